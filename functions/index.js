@@ -1,7 +1,7 @@
 /** The deployed entry point: hands the real stores and mail server to the functions. */
 import { defineBoolean, defineSecret, defineString } from 'firebase-functions/params';
 import { createFunctions } from './api/index.js';
-import { once } from './api/once.js';
+import { once } from './once.js';
 
 const smtpUrl = defineSecret('SMTP_URL');
 const supportAddress = defineString('SUPPORT_ADDRESS');

@@ -1,14 +1,12 @@
+import { once } from '../once.js';
 import { findItems } from '../reading/layout/index.js';
 import { decodePhoto } from '../reading/photo.js';
 import { createTextReader } from '../reading/text/index.js';
 import { analyzeLines, knowledge } from './lines.js';
 import { findSubject } from './subject.js';
 
-let loading;
-
 /** The process's one picture model. It is loaded on first use, so that menus never wait for it. */
-const recogniser = () =>
-  (loading ??= import('../vision/index.js').then((vision) => vision.createRecogniser()));
+const recogniser = once(async () => (await import('../vision/index.js')).createRecogniser());
 
 /** Joins the stages: photo, text lines, the foods on offer, dishes, ranked for one person. */
 export async function createAnalyzer() {

@@ -1,5 +1,5 @@
 /** The instance's one analyzer. It is loaded on first use, so that the other functions start fast. */
-import { once } from './once.js';
+import { once } from '../once.js';
 
 const loadAnalyzer = once(async () => (await import('../analysis/index.js')).createAnalyzer());
 
