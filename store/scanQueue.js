@@ -42,13 +42,15 @@ export function createScanQueue({ db, scans, profile, account, call, status, now
   }
 
   const worker = createWorker(async () => {
+    let exhausted = false;
     for (const id of db.list('queue')) {
       if (!status.getState().online) return;
       // An unreadable scan shows its own error in History, and must not hold up the others.
       const scan = await scans.read(id).catch(() => null);
       if (scan?.status !== 'queued') continue;
-      const parked = scan.errorCode === 'quotaExhausted' && !(await account.refresh()).canScan;
-      if (!parked) await send(scan);
+      const parked = scan.errorCode === 'quotaExhausted';
+      if (parked) exhausted ||= !(await account.refresh()).canScan;
+      if (!(parked && exhausted)) await send(scan);
     }
   });
 

@@ -49,6 +49,21 @@ test('a photo that meets an empty quota is kept, and not sent again until a scan
   expect(await scanStates(phone)).toEqual(['done']);
 });
 
+test('photos that wait on the quota ask for it once between them', async () => {
+  const { charged } = server.accountOf('ana');
+  [1, 2, 3, 4, 5].forEach((id) => charged.add(id));
+  for (const image of ['a', 'b', 'c']) await phone.space.queue.add(photo(image), 'lose');
+  await phone.settle();
+
+  const before = server.calls.length;
+  await phone.space.queue.wake();
+  expect(server.calls.slice(before).map(({ name }) => name)).toEqual(['getAccount']);
+
+  charged.delete(1);
+  await phone.settle();
+  expect(await scanStates(phone)).toEqual(['done', 'queued', 'queued']);
+});
+
 test('a scan deleted while it is being read stays deleted', async () => {
   phone.whileAnswering = (name) =>
     name === 'analyzeScan' && phone.space.scans.remove(phone.space.scans.ids()[0]);
