@@ -5,12 +5,17 @@ import { decode, encode } from './format';
 const kindOf = (key) => key.split('/', 1)[0];
 
 /**
- * One owner's part of AsyncStorage. Opening it reads only the names of the keys, so start-up does
- * not grow with the diary. A key is `kind` or `kind/name`.
+ * Reads only the names of the keys, so start-up does not grow with the diary.
+ * Returns `databaseOf(owner, onChange)`, which is for use at once: it sees no later write.
  */
-export async function openDatabase(storage, owner, onChange = () => {}) {
-  const prefix = `platelight/${owner}/`;
+export async function openStorage(storage) {
   const everyKey = await storage.getAllKeys().catch(failsAs('storageUnreadable'));
+  return (owner, onChange) => createDatabase(storage, everyKey, owner, onChange);
+}
+
+/** One owner's part of AsyncStorage. A key is `kind` or `kind/name`. */
+function createDatabase(storage, everyKey, owner, onChange = () => {}) {
+  const prefix = `platelight/${owner}/`;
   const keys = new Set(
     everyKey.filter((key) => key.startsWith(prefix)).map((key) => key.slice(prefix.length)),
   );

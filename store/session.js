@@ -3,7 +3,7 @@ import { Mutex } from 'async-mutex';
 import { createStore } from 'zustand/vanilla';
 import { AppError } from '../services/errors';
 import { adoptGuest } from './adoptGuest';
-import { openDatabase } from './database';
+import { openStorage } from './database';
 import { forgetLocal, queries } from './queries';
 import { openWorkspace } from './workspace';
 
@@ -12,7 +12,7 @@ import { openWorkspace } from './workspace';
  * starts without waiting for Firebase, and then follows what Firebase says.
  */
 export function createSession(services) {
-  const { backend, queryClient } = services;
+  const { backend, queryClient, storage } = services;
   const state = createStore(() => ({ ready: false, error: null, workspace: null, online: true }));
   const switching = new Mutex();
   const current = () => state.getState().workspace;
@@ -27,16 +27,18 @@ export function createSession(services) {
   }
 
   /** `account` is null for the guest. */
-  async function enter(account) {
+  async function enter(account, databaseOf) {
+    databaseOf ??= await openStorage(storage);
     forgetLocal(queryClient, account?.id ?? 'guest');
-    const workspace = await openWorkspace(services, account);
+    const workspace = await openWorkspace(services, databaseOf, account);
     const report = (code) => (cause) =>
       workspace.status.setState({ backgroundError: new AppError(code, { cause }) });
 
-    if (account) {
-      const guest = current()?.user === null ? current() : await openWorkspace(services, null);
+    const shownGuest = current()?.user === null ? current() : undefined;
+    if (account && !(shownGuest?.db ?? databaseOf('guest')).isEmpty()) {
+      const guest = shownGuest ?? (await openWorkspace(services, databaseOf, null));
       guest.close();
-      if (!guest.db.isEmpty()) await adoptGuest(guest, workspace).catch(report('guestDataStuck'));
+      await adoptGuest(guest, workspace).catch(report('guestDataStuck'));
     }
     await queryClient.prefetchQuery(queries.profile(workspace));
     show(workspace);
@@ -70,16 +72,22 @@ export function createSession(services) {
     current()?.close();
   }
 
+  /** Enters as whoever used the app last. */
+  async function resume() {
+    const databaseOf = await openStorage(storage);
+    device = databaseOf('device');
+    const remembered = await device.read('session').catch((error) => {
+      // Firebase knows who is signed in, and a guest's records are one tap away.
+      if (error.code !== 'storageDamaged') throw error;
+    });
+    if (remembered) await enter(remembered.account, databaseOf);
+  }
+
   async function start() {
     const fail = (error) => state.setState({ error });
     try {
       stop();
-      device = await openDatabase(services.storage, 'device');
-      const remembered = await device.read('session').catch((error) => {
-        // Firebase knows who is signed in, and a guest's records are one tap away.
-        if (error.code !== 'storageDamaged') throw error;
-      });
-      if (remembered) await switching.runExclusive(() => enter(remembered.account));
+      await switching.runExclusive(resume);
       subscriptions = [
         services.watchConnection(setOnline),
         backend.onAccountChange((account) => follow(account).catch(fail)),

@@ -2,7 +2,6 @@ import { createStore } from 'zustand/vanilla';
 import { createAccount } from './account';
 import { createCapture } from './capture';
 import { createCards } from './cards';
-import { openDatabase } from './database';
 import { exportLog } from './exportLog';
 import { createLog } from './log';
 import { createProfile } from './profile';
@@ -18,8 +17,8 @@ import { createWipe } from './wipe';
  * All that one owner has on this device: a signed-in `user`'s, or the guest's when it is null.
  * Nothing goes to the server until `setOnline(true)`.
  */
-export async function openWorkspace(services, user) {
-  const { storage, files, backend, queryClient, now } = services;
+export async function openWorkspace(services, databaseOf, user) {
+  const { files, backend, queryClient, now } = services;
   const owner = user?.id ?? 'guest';
   let open = true;
 
@@ -30,11 +29,7 @@ export async function openWorkspace(services, user) {
     backgroundError: null,
     analyzing: null,
   }));
-  const db = await openDatabase(
-    storage,
-    owner,
-    (key) => open && invalidateLocal(queryClient, owner, key),
-  );
+  const db = databaseOf(owner, (key) => open && invalidateLocal(queryClient, owner, key));
   const base = {
     ...services,
     owner,
