@@ -13,14 +13,7 @@ import {
   releaseScan,
 } from './data/quota.js';
 import { limitRate } from './data/rates.js';
-import {
-  composeScan,
-  rankedFor,
-  readContent,
-  readScanState,
-  saveScan,
-  scanDeleted,
-} from './data/scans.js';
+import { composeScan, readAnswer, readScanState, saveScan, scanDeleted } from './data/scans.js';
 import { assertAccountExists } from './http/caller.js';
 import { inTime } from './http/deadline.js';
 import { MB } from './http/input.js';
@@ -59,7 +52,7 @@ function finish(context, job, analysis) {
     const { account, charge = { photoHash, edits: [] } } = state;
     if (account.wipedAt !== job.wipedAt) throw scanDeleted();
     if (state.record) {
-      return { content: await readContent(transaction, context, scanId), used: counts.used };
+      return { content: await readAnswer(transaction, context, job), used: counts.used };
     }
     const owed = tier === 'free' && !state.charge;
     const used = owed
@@ -125,13 +118,11 @@ async function run({ scanId, image, monthKey, profile, createdAt }, context) {
     wipedAt: state.account.wipedAt,
   };
 
-  const stored = state.record && (await readContent(db, context, scanId));
-  const result = stored ? { content: stored } : await scanPhoto(context, job);
+  const result = state.record
+    ? { content: await readAnswer(db, context, job) }
+    : await scanPhoto(context, job);
   const used = result.used ?? (await readCounts(db, context, monthKey)).used;
-  return {
-    ...rankedFor(result.content, { tier, profile }),
-    quota: quotaOnWire(monthKey, used, tier),
-  };
+  return { ...result.content, quota: quotaOnWire(monthKey, used, tier) };
 }
 
 export const analyzeScan = {

@@ -7,14 +7,7 @@ import { z } from 'zod';
 import { currentEntitlement } from './data/entitlements.js';
 import { digest, pathsOf } from './data/paths.js';
 import { accountIn, isLive } from './data/records.js';
-import {
-  composeScan,
-  rankedFor,
-  readContent,
-  readScanState,
-  saveScan,
-  scanDeleted,
-} from './data/scans.js';
+import { composeScan, readContent, readScanState, saveScan, scanDeleted } from './data/scans.js';
 import { MB } from './http/input.js';
 import { Refusal } from './http/refusal.js';
 
@@ -82,7 +75,7 @@ async function run(input, context) {
   // Loaded first, so that the transaction holds its locks only for the analysis of the lines.
   knowledge();
 
-  const revised = await context.db.runTransaction(async (transaction) => {
+  return context.db.runTransaction(async (transaction) => {
     const state = await readScanState(transaction, context, scanId);
     if (state.deleted) throw scanDeleted();
     const claimed = state.charge ? undefined : await findGuestCharge(transaction, context, input);
@@ -113,7 +106,6 @@ async function run(input, context) {
     });
     return content;
   });
-  return rankedFor(revised, { tier, profile });
 }
 
 export const reviseScan = {

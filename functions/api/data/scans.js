@@ -51,7 +51,7 @@ export function composeScan(fixed, { dishes, ...analysis }, { edits = [], after 
       analyzedAt: now,
       updatedAt: now,
     },
-    dishes: dishes.map(unranked),
+    dishes,
   };
 }
 
@@ -59,7 +59,8 @@ export function composeScan(fixed, { dishes, ...analysis }, { edits = [], after 
 export function saveScan(transaction, context, { account, charge, content }) {
   const paths = own(context);
   const { isGuest } = context.caller;
-  const { id, updatedAt } = content.scan;
+  const { scan, dishes } = content;
+  const { id, updatedAt } = scan;
   const epoch = account.wipedAt;
   const { photoHash, edits } = charge;
   transaction.set(paths.charges.doc(id), {
@@ -69,7 +70,7 @@ export function saveScan(transaction, context, { account, charge, content }) {
     claimable: isGuest && (charge.claimable ?? true),
   });
   if (isGuest) return;
-  const json = Buffer.from(JSON.stringify(content));
+  const json = Buffer.from(JSON.stringify({ scan, dishes: dishes.map(unranked) }));
   transaction.set(paths.scans.doc(id), { packed: gzipSync(json), epoch });
   writeRecords(transaction, context, account, [
     { type: 'scan', id, updatedAt, bytes: json.length },
@@ -82,7 +83,10 @@ export const contentForTier = ({ scan, dishes }, tier) =>
     ? { scan, dishes }
     : { scan: { ...scan, tier }, dishes: dishes.map((dish) => dishForTier(dish, tier)) };
 
-export function rankedFor(content, { tier, profile }) {
+/** The answer to a repeated request, from what the first one stored. */
+export async function readAnswer(reader, context, { scanId, tier, profile }) {
+  const content = await readContent(reader, context, scanId);
+  if (!content) throw scanDeleted();
   const { scan, dishes } = contentForTier(content, tier);
   return { scan, dishes: rankDishes(dishes, scan, profile) };
 }
