@@ -2,7 +2,7 @@
  * Turns a proof into the page that the text reader might give for a photo of it, faults included.
  * This is thousands of times cheaper than reading a picture, and differs on every pass.
  */
-import { mean } from '../../../functions/reading/layout/geometry.js';
+import { mean } from '../../../functions/reading/numbers.js';
 import { TEXTS } from '../content.js';
 
 /** What one photo is like. */

@@ -7,7 +7,7 @@ import { existsSync, mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { parseArgs } from 'node:util';
 import { loadKnowledge } from '../../../functions/knowledge/index.js';
 import { graphOf } from '../../../functions/reading/layout/features.js';
-import { least, sum } from '../../../functions/reading/layout/geometry.js';
+import { least, sum } from '../../../functions/reading/numbers.js';
 import { letterCount } from '../../../functions/reading/layout/scripts.js';
 import { ROLES, surveyPage } from '../../../functions/reading/layout/survey.js';
 import { Dice } from '../dice.js';

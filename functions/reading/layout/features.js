@@ -1,5 +1,6 @@
 /** Describes each piece to the role model in numbers that hold for any language, size and colour. */
-import { around, centreOf, heightOf, median, overlap, widthOf } from './geometry.js';
+import { median } from '../numbers.js';
+import { around, centreOf, heightOf, overlap, widthOf } from './geometry.js';
 import { colourDistance, isPrice } from './neighbours.js';
 import { matrix } from './network.js';
 import { count, lengthOf } from './scripts.js';

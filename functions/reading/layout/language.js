@@ -1,7 +1,7 @@
 /** Names the language of a text: its script narrows the choice, and its known words vote. */
 import { ConverterFactory } from 'opencc-js/core';
 import simplifiedForms from 'opencc-js/dict/TSCharacters';
-import { least } from './geometry.js';
+import { least } from '../numbers.js';
 import { count } from './scripts.js';
 
 /** The first language of a script is the guess when no word is known. */

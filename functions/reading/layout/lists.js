@@ -1,6 +1,7 @@
 /** Corrections that follow from the list that a line stands in. */
+import { median } from '../numbers.js';
 import { columnOf } from './features.js';
-import { heightOf, median, middleOf, widthOf } from './geometry.js';
+import { heightOf, middleOf, widthOf } from './geometry.js';
 import { inSameType, isBolder, isPrice, isPriced, lineOf, opensLine } from './neighbours.js';
 import { DESCRIBES, HEADING, NAME, NAME_WRAPS, has, namesFood } from './survey.js';
 import { ADD_ON, NOTE_START } from './words.js';

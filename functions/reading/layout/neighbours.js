@@ -1,15 +1,6 @@
 /** Links each piece to the pieces around it, to those set in its type, and to its figures. */
-import {
-  centreOf,
-  heightOf,
-  least,
-  levelness,
-  mean,
-  middleOf,
-  nearby,
-  overlap,
-  widthOf,
-} from './geometry.js';
+import { least, mean } from '../numbers.js';
+import { centreOf, heightOf, levelness, middleOf, nearby, overlap, widthOf } from './geometry.js';
 import { count, familyOf, letterCount } from './scripts.js';
 
 /** How far to look, in heights of the piece: along a row, and up or down. */

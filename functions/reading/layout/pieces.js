@@ -2,8 +2,9 @@
  * Cuts rows into pieces, each of which has one role. It cuts wherever a role might change; the
  * role model decides later which cuts were real, and the others are joined again.
  */
+import { least, mean, median, sum } from '../numbers.js';
 import { figuresIn } from './figures.js';
-import { heightOf, least, mean, median, sum } from './geometry.js';
+import { heightOf } from './geometry.js';
 import { IDEOGRAPHS, SQUARES, familyOf, lengthOf, letterCount } from './scripts.js';
 
 /** A gap is no ordinary space at this many heights, and this many of the page's usual spaces. */

@@ -1,6 +1,6 @@
 /** Tells a menu from a receipt, a sign or a photo that can't be read. */
 
-import { mean, sum } from './geometry.js';
+import { mean, sum } from '../numbers.js';
 import { isPrice } from './neighbours.js';
 import { CLEARLY_READ } from './rows.js';
 import { lengthOf } from './scripts.js';

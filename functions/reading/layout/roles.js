@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
+import { least } from '../numbers.js';
 import { correctRoles } from './corrections.js';
 import { graphOf } from './features.js';
-import { least } from './geometry.js';
 import { matrix, runNetwork } from './network.js';
 import { ROLES } from './survey.js';
 

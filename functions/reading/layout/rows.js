@@ -5,7 +5,8 @@
  * A row is a box with `words`, `size` and `confidence`. Each word has `left` and `right`
  * in that frame, and keeps its `line`, `from` and `to`, which say where it is on the photo.
  */
-import { around, heightOf, least, levelness, nearby, sum } from './geometry.js';
+import { least, sum } from '../numbers.js';
+import { around, heightOf, levelness, nearby } from './geometry.js';
 import { SQUARES, familyOf, letterCount, plainWord } from './scripts.js';
 
 /** A row read with less confidence than this is more guessed than read. */

@@ -1,5 +1,6 @@
 /** Finds the heading that each entry stands under, and puts the entries in menu order. */
-import { around, heightOf, least, middleOf, nearby, overlap } from './geometry.js';
+import { least } from '../numbers.js';
+import { around, heightOf, middleOf, nearby, overlap } from './geometry.js';
 import { inSameType } from './neighbours.js';
 
 /** How far a heading may be from the first dish of a column, in heights of that dish's name. */

@@ -1,6 +1,7 @@
 /** Drops entries that are printed like dishes but are none, or of which nothing could be read. */
+import { mean, sum } from '../numbers.js';
 import { inField, nameOf } from './entries.js';
-import { heightOf, mean, sum } from './geometry.js';
+import { heightOf } from './geometry.js';
 import { inLikeType, isOnSale, isPriced } from './neighbours.js';
 import { CLEARLY_READ, LEGIBLE } from './rows.js';
 import { namesFood } from './survey.js';
