@@ -10,32 +10,38 @@ const MOST_PIECES_BEFORE_A_NAME = 24;
 const GREATEST_SLICE = 1 / 5;
 
 const numberOf = (term) => term?.number ?? term?.meaning?.number;
-const isPlural = ({ term }) => term.lang !== 'en' || term.text.endsWith('s');
+const isPlural = ({ lang, text }) => lang !== 'en' || /(?:s|shrimp)$/.test(text);
 const isSlice = ({ meaning, text }) => meaning?.key === 'slices' || text?.endsWith(' slice');
 const isSize = (term) => term.meaning?.kind === 'size';
-const isMeasure = (term) => Boolean(term.number) || isSize(term) || term.meaning?.kind === 'unit';
+const isUnit = (meaning) => meaning?.kind === 'unit' || (meaning?.kind === 'size' && meaning.grams);
+const isMeasure = (term) => Boolean(term.number) || isSize(term) || isUnit(term.meaning);
 
-/** A number with no unit is a count in "6 wings" and "Samosa (2)", but not in "28 Eel sushi". */
+/** "Samosa (2)", "Oysters, dozen" and "Breadsticks, 1 stick". */
+function isTally({ terms, bracketed, field, link, lang }, count) {
+  if (bracketed && terms.length === 1) return true;
+  if (field !== 'name' || link !== 'comma' || terms.length > 2) return false;
+  return terms.length === 1 ? lang === 'en' : count === 1 || Boolean(terms[1].text?.endsWith('s'));
+}
+
+/** A number with no unit is a count in "6 wings" and "One egg", but not in "28 Eel sushi". */
 function bareCount(phrase, at, opensName) {
-  const count = numberOf(phrase.terms[at]);
-  if (phrase.bracketed && phrase.terms.length === 1) return count;
-  // "Breadsticks, 1 stick".
-  const [, noun, ...rest] = phrase.terms;
-  const tallies =
-    phrase.field === 'name' && phrase.link === 'comma' && at === 0 && rest.length === 0;
-  if (tallies && noun?.text && (count === 1 || noun.text.endsWith('s'))) return count;
-  const last = phrase.mentions.at(-1);
-  if (!last || last.at < at || !isPlural(last)) return undefined;
-  const mayNumberTheMenu = opensName && at === 0 && phrase.terms[0].number;
-  const unlikely = last.term.lang !== 'en' || count > MOST_PIECES_BEFORE_A_NAME;
+  const { terms, mentions } = phrase;
+  const count = numberOf(terms[at]);
+  if (at === 0 && isTally(phrase, count)) return count;
+  const last = terms.findLast(({ meaning }) => isFood(meaning) || meaning?.piece);
+  if (mentions.length === 0 || terms.indexOf(last) < at) return undefined;
+  const mayNumberTheMenu = opensName && at === 0 && terms[0].number;
+  if (!isPlural(last)) return count === 1 && !mayNumberTheMenu ? count : undefined;
+  const unlikely = last.lang !== 'en' || count > MOST_PIECES_BEFORE_A_NAME;
   return mayNumberTheMenu && unlikely ? undefined : count;
 }
 
 /** `near` takes what may belong to one food, and `whole` what can only speak of the dish. */
 function readMeasure(number, unit, { near, whole }) {
+  whole.byVolume ??= unit.volume;
   if (unit.grams) near.grams ??= number * unit.grams;
   else if (unit.inches) whole.inches ??= number * unit.inches;
-  else if (unit.key === 'kcal') whole.kcal ??= number;
+  else if (['kcal', 'scoops'].includes(unit.key)) whole[unit.key] ??= number;
   else if (unit.key === 'people' && number <= MOST_PEOPLE) whole.people ??= number;
   else if (unit.counts && number <= MOST_PIECES) near.count ??= number;
 }
@@ -63,12 +69,15 @@ function readPhrase(phrase, whole, { name, description }) {
     field === 'name' ? !governor || mentions.length === 0 : standsApart && !governor;
   terms.forEach((term, at) => {
     const [before, after] = [terms[at - 1]?.meaning, terms[at + 1]?.meaning];
-    const unit = after?.kind === 'unit' ? after : undefined;
-    // "Half pound".
-    const number = numberOf(term) ?? (unit?.grams && term.meaning?.portion);
+    const unit = isUnit(after) ? after : undefined;
+    // "Half pound" and "double scoop".
+    const number = numberOf(term) ?? (unit && term.meaning?.times);
+    const isTaken = at > 0 && isUnit(term.meaning) && (numberOf(terms[at - 1]) || before?.times);
     if (isSlice(term) && aboutTheDish) whole.sliced = true;
+    if (isTaken) return;
     if (number && unit) readMeasure(number, unit, { near, whole });
     else if (number && before?.key === 'people') readMeasure(number, before, { near, whole });
+    else if (term.meaning?.alone && aboutTheDish) readMeasure(1, term.meaning, { near, whole });
     else if (number > 0 && number <= GREATEST_SLICE) whole.sliced = true;
     else if (number > 0 && number < 1 && aboutTheDish)
       readSize({ portion: number, fraction: true }, phrase, at, whole);
@@ -78,15 +87,17 @@ function readPhrase(phrase, whole, { name, description }) {
   });
 }
 
-/** "Kids' menu" and "Lighter fare" size every dish under them, where "Kids & sides" does not. */
+/** "Kids' menu" and "Sides (large)" size every dish under them, where "Kids & sides" does not. */
 function sizeOfSection(line) {
   const titles = [line.section, titlesIn(line)].filter((phrases) => phrases.length === 1);
-  return termsIn(titles.flat()).find(({ meaning }) => meaning?.sectionWide)?.meaning;
+  const asides = [...line.section, ...line.description].filter(({ bracketed }) => bracketed);
+  const aside = termsIn(asides).length === 1 ? termsIn(asides).find(isSize) : undefined;
+  return (aside ?? termsIn(titles.flat()).find(({ meaning }) => meaning?.sectionWide))?.meaning;
 }
 
 /**
  * The amounts that a line states. A `count` or `grams` beside a food is left on its phrase; the
- * rest is returned: { count, grams, inches, sliced, kcal } and the fields of its size words.
+ * rest is returned: { count, grams, inches, scoops, sliced, kcal } and the fields of its size words.
  */
 export function readQuantities(line) {
   const whole = {};

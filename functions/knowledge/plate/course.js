@@ -23,23 +23,37 @@ function coursesIn(phrases) {
 export const smallerCourseOf = (dish) =>
   dish?.course === 'main' && !dish.pieces && SPOONED.includes(dish.method) ? 'side' : undefined;
 
-/** Under "Starters & sides", fries are a side, and anything else is a starter. */
-const likeliest = (headings, ownCourse) =>
-  headings.find(({ course }) => course === ownCourse) ??
-  headings.find(({ course }) => course === 'starter') ??
-  headings.at(-1);
+/** Foods that are only named, with nothing done to them: "Turkey bacon", "Sliced tomatoes". */
+const isUnadorned = ({ name }) =>
+  mentionsIn(name).length === 1 &&
+  termsIn(name).every(
+    ({ meaning, unknown }) =>
+      !unknown &&
+      meaning?.kind !== 'dish' &&
+      !meaning?.noun &&
+      meaning?.key !== 'vague' &&
+      !(meaning?.kind === 'style' && (meaning.usual || meaning.defining)),
+  );
+
+/** Under "Starters & sides", fries and plain foods are sides, and anything else is a starter. */
+function likeliest(headings, ownCourse, line) {
+  const ofCourse = (wanted) => headings.find(({ course }) => course === wanted);
+  const asSide =
+    headings.length > 1 && ofCourse('starter') && isUnadorned(line) ? ofCourse('side') : undefined;
+  return asSide ?? ofCourse(ownCourse) ?? ofCourse('starter') ?? headings.at(-1);
+}
 
 /** The course word that gives the most away: "Side Caesar" before "Desserts" before "Menu". */
 export function headingOf(line, ownCourse) {
-  const own = headingsIn(line.name.filter(({ governor }) => !governor)).find(
-    ({ course }) => course === 'side' || course === 'starter',
+  const own = headingsIn(line.name.filter(({ governor }) => !governor)).find(({ course }) =>
+    ['side', 'starter', 'snack'].includes(course),
   );
   const ofSection = coursesIn(line.section);
   const titles =
     ofSection.length > 1 ? line.description.filter(({ title }) => title) : titlesIn(line);
   const described = coursesIn(titles).filter(({ course }) => course !== 'drink');
   const stated = ofSection.length !== 1 && described.length > 0 ? described : ofSection;
-  return own ?? likeliest(stated, ownCourse) ?? headingsIn(line.section).at(-1);
+  return own ?? likeliest(stated, ownCourse, line) ?? headingsIn(line.section).at(-1);
 }
 
 /** With no dish, a food is of the course that it has alone; but "chicken pita" is no side. */

@@ -17,7 +17,7 @@ servedAs:
   main: { side: 0.45, starter: 0.8, snack: 0.6, soup: 0.7 }
   salad: { side: 0.55, main: 1.2 }
   starter: { side: 0.75 }
-  side: { starter: 1.6, main: 1.4 }
+  side: { starter: 1.5, main: 1.4 }
   snack: { starter: 1.6 }
 
 # The usual energy of each course, and of the families that differ from theirs. Most English menus
@@ -35,16 +35,18 @@ pull:
   family: { by: 0.5, atMost: 1.4 } # "sandwich", filled in by the line
   headed: { by: 0.5, atMost: 1.4 } # no dish, but a title such as "Mains"
   untold: { by: 0.7, atMost: 1.3, from: 0.5 } # words that we do not know, or only a flavour
+  side: { by: 0.5, atMost: 1 } # two foods on one side plate are not two servings
   plain: { by: 0, atMost: 1 } # only foods
 # A dish with nothing else in its name is a menu's plainest of that kind.
 bareName: 0.9
 unnamed:
   sides: { usual: 'potato 70, rice 40, vegetable 50, vegetable oil 12, salt 1' }
   filling: { usual: 'meat 50, cheese 20, vegetable oil 6, salt 0.5' }
+  dippers: { usual: 'tortilla chips 60, cheese 25' }
   sweet: { usual: 'wheat flour 30, sugar 25, butter 12, milk 30' }
 leastUnnamedKcal: 30
 # The sides of a "dinner", "basket" or "platter".
-sidesKcal: 220
+sidesKcal: 330
 
 # Menus give the raw weight of meat.
 cookedShare: 0.72
@@ -52,16 +54,21 @@ cookedShare: 0.72
 wholeChicken: 600
 # The sizes that a recipe stands for: one person's pizza, and a long sandwich.
 roundInches: 11
-longInches: 8
+longInches: 9
 # A pizza grows by this power of its width: less than its area, since small ones are thicker.
 roundGrowth: 1.5
 # One slice of a pizza of this size.
 slice: { grams: 105, ofInches: 13 }
 
-# One piece, for counts ("6 wings", "3 eggs", "2 scoops").
+# One scoop, and the most energy in it.
+scoop: { grams: 105, kcal: 250 }
+
+# One piece, for counts ("6 wings", "3 eggs").
 pieces:
-  { chicken wing: 35, chicken leg: 110, chicken thigh: 100, shrimp: 17, oyster: 20, scallop: 28, mussel: 8, clam: 8, snail: 6, quail egg: 10, egg: 50, bacon: 8, cured meat: 25, sausage: 35, lamb chop: 70, pork chop: 140, pork ribs: 45, ice cream: 110 }
+  { chicken: 100, chicken breast: 150, chicken wing: 35, chicken leg: 75, chicken thigh: 100, fish: 85, shrimp: 17, oyster: 20, scallop: 28, mussel: 8, clam: 8, snail: 6, quail egg: 10, egg white: 35, egg: 50, bacon: 8, back bacon: 30, cured meat: 25, sausage: 40, italian sausage: 75, bratwurst: 85, british sausage: 55, lamb chop: 70, pork chop: 140, pork ribs: 45, flour tortilla: 40, corn tortilla: 26, bread: 35, toast: 35, ice cream: 105 }
+# Where we do not know the pieces, more than the usual number are mostly smaller ones.
+unknownPieces: { usual: 5, growth: 0.35 }
 # A dish heavier than this is a whole portion, however many pieces it is said to have.
 largestPiece: 130
 # In the singular, these are one piece, as is any dish whose key is a plural.
-soldSingly: [taco, chicken wing, chicken leg]
+soldSingly: [taco, chicken wing, chicken leg, chicken thigh]

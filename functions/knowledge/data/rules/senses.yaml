@@ -48,7 +48,8 @@ claim:
 
 # How a food is cooked or what it is like. The key is its English word. Parts are grams added to
 # 100 g of the food; `flesh` replaces them for meat, seafood and cheese, and `meat` or `fish` for that one.
-# `method` brings kitchen contact. A `noun` follows the food in an English name.
+# `method` brings kitchen contact. A `noun` follows the food in an English name, and `piece` is what
+# one of them weighs.
 style:
   fried:
     method: deep-fried
@@ -127,43 +128,54 @@ style:
   white:
   black:
   yellow:
-  fillet: { noun: true }
-  breast: { noun: true }
-  leg: { noun: true }
-  strips: { noun: true }
-  skewers: { noun: true, method: grilled }
+  fillet: { noun: true, piece: 110 }
+  breast: { noun: true, piece: 150 }
+  leg: { noun: true, piece: 70 }
+  strips: { noun: true, piece: 35 }
+  skewers: { noun: true, piece: 65, method: grilled }
   platter: { noun: true }
   balls:
     noun: true
+    piece: 28
     occasional: wheat flour, egg
     meat: { usual: 'breadcrumbs 10, egg 8', usualIn: [en, es, fr, it, de, pt, nl, sv, pl, cs] }
   bites:
     noun: true
+    piece: 22
     occasional: wheat flour, egg
     flesh: { usual: 'wheat flour 12, vegetable oil 8', occasional: 'egg, milk' }
 
 # `portion` scales the dish, and `main` only its main ingredient. `richness` is a hint that counts
-# besides either. A size that is `sectionWide` also holds when a title says it. An English name
-# has a size's key or its `english`, unless it is `unsaid`.
+# besides either. A size that is `sectionWide` also holds when a title says it. Before a unit, a size
+# is so many `times` that unit; after a number, it is a unit of so many `grams`. An English name has
+# a size's key or its `english`, unless it is `unsaid`.
 size:
-  mini: { portion: 0.55 }
+  mini: { portion: 0.5 }
   kids: { portion: 0.55, sectionWide: true, english: kids' }
   small: { portion: 0.7 }
-  half: { portion: 0.6, fraction: true, english: half portion of }
-  quarter: { portion: 0.3, fraction: true }
+  smaller: { portion: 0.7, sectionWide: true, unsaid: true } # seniors', lunch-sized and value menus
+  individual: { portion: 0.72 }
+  cup: { portion: 0.7, grams: 200, volume: true, english: cup of }
+  half: { portion: 0.55, times: 0.5, fraction: true, english: half portion of }
+  quarter: { portion: 0.3, times: 0.25, fraction: true }
+  regular: { richness: 0.9, unsaid: true } # there is a larger one
   large: { portion: 1.5 }
-  giant: { portion: 1.7 }
+  giant: { portion: 1.8 }
   sharing: { portion: 2, servings: 2 }
   family: { portion: 3, servings: 3 }
-  double: { main: 1.6 } # two thinner ones
-  triple: { main: 2.3 }
+  double: { main: 1.6, times: 2 } # two thinner ones
+  triple: { main: 2.4, times: 3 }
   light: { richness: 0.75, sectionWide: true }
   hearty: { richness: 1.15, unsaid: true }
   meal: { withSides: true, unsaid: true } # "dinner", "basket": sides come with it, named or not
 
+# A unit that may stand `alone` is one of itself when it has no number. A `volume` measures a whole
+# dish, where a weight may be that of its meat.
 unit:
   pieces: { counts: true }
+  each: { counts: true, alone: true }
   slices: { counts: true } # also with no number: "by the slice"
+  scoops: { alone: true }
   people:
   grams: { grams: 1 }
   kilograms: { grams: 1000 }
@@ -171,6 +183,8 @@ unit:
   pounds: { grams: 453.6 }
   centilitres: { grams: 10 }
   litres: { grams: 1000 }
+  pints: { grams: 450, volume: true, alone: true }
+  quarts: { grams: 900, volume: true, alone: true }
   inches: { inches: 1 }
   centimetres: { inches: 0.394 }
   kcal:
@@ -182,9 +196,12 @@ number:
   four: { number: 4 }
   five: { number: 5 }
   six: { number: 6 }
+  seven: { number: 7 }
   eight: { number: 8 }
+  nine: { number: 9 }
   ten: { number: 10 }
   twelve: { number: 12 }
+  twenty: { number: 20 }
 
 # Section titles. `occasional` is what an unknown dish under that title often holds.
 heading:

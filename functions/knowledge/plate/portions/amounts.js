@@ -1,6 +1,6 @@
 import { isA, isAnyOf, isFood } from '../../catalog/catalog.js';
-import { gramsOf } from '../../catalog/kinship.js';
-import { entryFor, isBeside, ownParts, proteinOf, scale } from './weights.js';
+import { gramsOf, isDish } from '../../catalog/kinship.js';
+import { entryFor, isBeside, lastWord, ownParts, proteinOf, scale } from './weights.js';
 
 const HEAVIEST_CUT = 1200;
 /** A lesser weight beside one of these courses is that of something in it: "30 g protein". */
@@ -8,7 +8,7 @@ const LIGHTEST_MEAL = 50;
 const MEALS = ['main', 'soup', 'salad'];
 /** A greater weight after a mixed dish is that of the plate, not of its meat. */
 const HEAVIEST_FILLING = 350;
-/** The most of a dish with no `pieces` that one order is believed to hold. */
+/** The most of a dish that one order is believed to hold. */
 const MOST_PORTIONS = 12;
 
 /** A dish with more of its weight in chicken than this is the bird itself. */
@@ -16,26 +16,38 @@ const BIRD_SHARE = 0.7;
 
 const isPizza = (dish) => Boolean(dish) && (isA(dish, 'pizza') || dish.key.includes('pizza'));
 
-const lastWord = (text) => text.split(' ').at(-1);
-
 const stemOf = ({ text = '' }) => lastWord(text).replace(/s$/, '');
 
 /** The end of "Boneless wings, 6 wings". */
 const countsAgain = ({ count, terms }, subject) =>
   count && stemOf(terms.at(-1)) === stemOf(subject.term);
 
+/** "Chicken stars" and "rib rack" are not so many chickens or ribs. */
+function isQualifier({ food, phrase, at, term }) {
+  const next = term.lang === 'en' && phrase.terms[at + 1];
+  if (!next) return false;
+  const { unknown, meaning } = next;
+  return (
+    unknown || isFood(meaning) || meaning?.noun || (meaning?.kind === 'filler' && !isDish(food))
+  );
+}
+
+/** The "bites" of "cheesecake bites", which are what a count counts. */
+const cutOf = ({ subject }) =>
+  subject?.phrase.terms.slice(subject.at + 1).findLast(({ meaning }) => meaning?.piece)?.meaning;
+
 /** Applies the counts, weights and lengths that a line states. */
-export function createAmounts({ find }, { servingOf }, rules) {
-  const pieceOf = (food) =>
-    food.pieces ? servingOf(food) / food.pieces : entryFor(rules.pieces, food);
+export function createAmounts({ find }, { servingOf, kcalOf }, rules) {
+  function pieceOf(food) {
+    if (food.pieces) return servingOf(food) / food.pieces;
+    return isDish(food) ? undefined : entryFor(rules.pieces, food);
+  }
 
   /** "Crab cake" is one of the recipe's "crab cakes", where a "crab cake dinner" is not. */
-  function isSingular({ food, term, phrase, at }) {
-    const next = phrase.terms[at + 1];
-    const qualifies =
-      next &&
-      (next.unknown || isFood(next.meaning) || next.meaning?.withSides || next.meaning?.noun);
-    if (!pieceOf(food) || term.lang !== 'en' || qualifies) return false;
+  function isSingular(mention) {
+    const { food, term, phrase, at } = mention;
+    const isMeal = phrase.terms[at + 1]?.meaning?.withSides;
+    if (!pieceOf(food) || term.lang !== 'en' || isMeal || isQualifier(mention)) return false;
     const word = lastWord(term.text);
     const plurals = [`${word}s`, word.replace(/y$/, 'ies')].filter((form) => form !== word);
     const soldSingly = isAnyOf(food, rules.soldSingly) && !word.endsWith('s');
@@ -84,27 +96,48 @@ export function createAmounts({ find }, { servingOf }, rules) {
     return true;
   }
 
-  function byCount(plate, { count, grams, inches }) {
-    if (!count || grams || inches) return false;
+  /** How many pieces a plate's own portion is, if we can tell. */
+  function piecesIn(plate) {
     const { dish, lead, parts, subject, ownCourse } = plate;
-    const own = ownParts(plate);
-    const counted = lead ? parts[0] : (proteinOf(parts) ?? parts[0]);
-    const piece = counted?.grams > 0 && counted.food && pieceOf(counted.food);
-    const isOnePiece =
-      ownCourse && subject.phrase.field === 'name' && gramsOf(own) <= rules.largestPiece;
-    if (dish?.pieces) scale(own, count / dish.pieces);
-    else if (piece) scale(own, (piece * count) / counted.grams);
-    else if (isOnePiece && count <= MOST_PORTIONS) scale(own, count);
-    else return false;
+    const grams = gramsOf(ownParts(plate));
+    const cut = cutOf(plate);
+    if (dish?.pieces > 1 || (dish?.pieces && !cut)) return dish.pieces;
+    const main = lead ? parts[0] : proteinOf(parts);
+    const isOfMain = main?.grams > 0 && (lead || main.grams > grams / 2);
+    if (cut) return (isOfMain ? main.grams : grams) / cut.piece;
+    if (lead && isQualifier(subject)) return undefined;
+    if (isOfMain && pieceOf(main.food)) return main.grams / pieceOf(main.food);
+    const isOne = ownCourse && subject.phrase.field === 'name' && grams <= rules.largestPiece;
+    return isOne ? 1 : undefined;
+  }
+
+  function byCount(plate, { count, grams, inches }) {
+    const pieces = count && !grams && !inches && piecesIn(plate);
+    if (!pieces || count / pieces > MOST_PORTIONS) return false;
+    scale(ownParts(plate), count / pieces);
     return true;
   }
 
-  function byWeight(plate, { grams }) {
+  /** A scoop of "rocky road" is ice cream, and no richer than ice cream is. */
+  function byScoops(plate, { scoops, portion = 1 }) {
+    if (!scoops) return false;
+    const own = ownParts(plate);
+    const iced = own.filter(({ food }) => food && isA(food, 'ice cream'));
+    const { grams, kcal } = rules.scoop;
+    const ofOne = gramsOf(iced)
+      ? grams / gramsOf(iced)
+      : Math.min(grams / gramsOf(own), kcal / kcalOf(own));
+    scale(own, scoops * portion * ofOne);
+    return true;
+  }
+
+  function byWeight(plate, { grams, byVolume }) {
     const { parts, dish, ownCourse } = plate;
     if (!grams || (grams < LIGHTEST_MEAL && MEALS.includes(ownCourse))) return false;
     const main = proteinOf(parts);
     const mostlyOther = gramsOf(ownParts(plate)) > 2 * (main?.grams ?? 0);
-    const ofThePlate = dish && (!dish.main || grams > HEAVIEST_FILLING) && mostlyOther;
+    const ofThePlate =
+      byVolume || (dish && (!dish.main || grams > HEAVIEST_FILLING) && mostlyOther);
     const ofTheMeat = main && ownCourse === 'main' && grams <= HEAVIEST_CUT && !ofThePlate;
     if (ofTheMeat) main.grams = grams * rules.cookedShare;
     else scale(parts, grams / gramsOf(parts));
@@ -128,5 +161,5 @@ export function createAmounts({ find }, { servingOf }, rules) {
   }
 
   /** Each `by` function applies one kind of amount, and says whether the line had it. */
-  return { amountOf, measureAdditions, bySlices, byCount, byWeight, byBird, byLength };
+  return { amountOf, measureAdditions, bySlices, byScoops, byCount, byWeight, byBird, byLength };
 }

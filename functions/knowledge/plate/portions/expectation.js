@@ -1,9 +1,10 @@
-import { OCCASIONAL } from '../../catalog/catalog.js';
+import { OCCASIONAL, isA } from '../../catalog/catalog.js';
 import { isBread, isDish } from '../../catalog/kinship.js';
 import { mentionsIn, ownPhrases, termsIn } from '../../line/line.js';
-import { entryFor, isBeside, ownParts, proteinOf, scale } from './weights.js';
+import { entryFor, ownParts, partsBeside, proteinOf, scale } from './weights.js';
 
 const LIGHTEST_SIDE = 70;
+const LEAST_BASE = 120;
 
 /** Cheese as a main, or cranberry from the bakery, is the flavour of something unnamed. */
 function namesOnlyAFlavour({ dish, lead, ownCourse, heading }) {
@@ -13,15 +14,22 @@ function namesOnlyAFlavour({ dish, lead, ownCourse, heading }) {
   return !ownCourse || (heading.course === 'main' && ownCourse !== 'main');
 }
 
-const isBare = ({ dish, line }) =>
-  Boolean(dish) &&
-  termsIn(line.name).every(
-    ({ meaning, number }) => meaning === dish || number || ['size', 'unit'].includes(meaning?.kind),
-  );
+/** A word that leaves a food as it is: "8 oz", "grilled", "fillet", "Atlantic". */
+const addsNothing = ({ meaning, number }) =>
+  number ||
+  ['size', 'unit', 'number', 'heading', 'grammar'].includes(meaning?.kind) ||
+  meaning?.key === 'filler' ||
+  (meaning?.kind === 'style' &&
+    !meaning.flesh &&
+    !meaning.defining &&
+    (meaning.method || !meaning.usual));
+
+const isBare = ({ subject, line }) =>
+  termsIn(line.name).every((term) => term === subject?.term || addsNothing(term));
 
 /** Which entry of `pull` a plate falls under. */
 function knowledgeOf(plate) {
-  const { dish, heading, line } = plate;
+  const { dish, heading, line, course } = plate;
   if (dish && !dish.generic) return 'recipe';
   const unread = termsIn(line.name).some(
     ({ unknown, meaning }) => unknown || meaning?.key === 'vague',
@@ -29,13 +37,21 @@ function knowledgeOf(plate) {
   const unfilled = mentionsIn(line.name).every(({ food }) => dish && food.role === 'starch');
   if (unread || unfilled || namesOnlyAFlavour(plate)) return 'untold';
   if (dish) return 'family';
-  return ['main', 'starter'].includes(heading?.course) ? 'headed' : 'plain';
+  if (course === 'side') return 'side';
+  return ['main', 'starter'].includes(heading?.course) && !isBare(plate) ? 'headed' : 'plain';
 }
 
 /** Sizes a plate by what is usual for its family or course, where its line leaves that open. */
 export function createExpectation({ kcalOf, partsOfRule }, rules) {
-  function typicalKcalOf({ dish, lead, course, ownCourse, line }) {
-    const ofFamily = course === ownCourse && entryFor(rules.familyKcal, dish ?? lead);
+  /** Carbonara is of the family of pasta, since that is what it is built on. */
+  const familyKcalOf = ({ dish, lead, parts }) =>
+    entryFor(rules.familyKcal, dish ?? lead) ??
+    (parts.some(({ food, grams }) => grams > LEAST_BASE && isA(food, 'pasta')) &&
+      rules.familyKcal.pasta);
+
+  function typicalKcalOf(plate) {
+    const { course, ownCourse, line } = plate;
+    const ofFamily = course === ownCourse && familyKcalOf(plate);
     const typical = ofFamily || rules.courseKcal[course];
     return line.lang === 'en' ? typical : typical * rules.outsideEnglish;
   }
@@ -49,7 +65,8 @@ export function createExpectation({ kcalOf, partsOfRule }, rules) {
     }
   }
 
-  function unnamedIn({ course, heading, dish, parts }) {
+  function unnamedIn({ course, heading, dish, lead, parts }) {
+    if (course === 'starter' && lead?.role === 'sauce') return rules.unnamed.dippers;
     if (course === 'dessert' || heading?.key === 'bakery') return rules.unnamed.sweet;
     return dish && !proteinOf(parts) ? rules.unnamed.filling : rules.unnamed.sides;
   }
@@ -62,7 +79,7 @@ export function createExpectation({ kcalOf, partsOfRule }, rules) {
     if (!typical || kcal === 0) return;
     const { by, atMost, from = 0 } = rules.pull[knowledgeOf(plate)];
     const drawn = Math.max(kcal, from * typical) ** (1 - by) * typical ** by;
-    const expected = isBare(plate) ? drawn * rules.bareName : drawn;
+    const expected = plate.dish && isBare(plate) ? drawn * rules.bareName : drawn;
     scale(own, Math.min(atMost, expected / kcal));
     const missing = expected - kcalOf(plate.parts);
     if (from > 0 && missing >= rules.leastUnnamedKcal) addUnnamed(plate, unnamedIn(plate), missing);
@@ -78,7 +95,8 @@ export function createExpectation({ kcalOf, partsOfRule }, rules) {
       food &&
       (isDish(food) ? food.course === 'side' : food.role === 'starch' && !isBread(food));
     const told =
-      parts.some((part) => isBeside(part) || isSide(part)) ||
+      partsBeside(plate).length > 0 ||
+      parts.some(isSide) ||
       phrases.some(({ omitted }) => omitted.some((left) => left.course === 'side'));
     if ((amounts.withSides || onPlatter) && course === 'main' && !told) {
       addUnnamed(plate, rules.unnamed.sides, rules.sidesKcal);

@@ -1,4 +1,5 @@
-import { isDish } from '../../catalog/kinship.js';
+import { isA } from '../../catalog/catalog.js';
+import { isBread, isDish } from '../../catalog/kinship.js';
 
 const [LEAST_FACTOR, GREATEST_FACTOR] = [0.1, 8];
 
@@ -14,12 +15,24 @@ export const proteinOf = (parts) =>
     .filter(({ food, grams }) => food?.role === 'protein' && grams > 0)
     .sort((a, b) => b.grams - a.grams)[0];
 
-/** A dish that comes with the line's own: the fries of "burger with fries". */
-export const isBeside = ({ food, mention }) =>
-  Boolean(mention) && isDish(food) && Boolean(mention.phrase.link);
+/** What comes with the line's own dish: the fries of "burger with fries", or a curry's rice. */
+export function isBeside({ food, mention }) {
+  if (!mention?.phrase.link) return false;
+  const { governor } = mention.phrase;
+  if (isDish(food)) return true;
+  if (food.role === 'starch') return !isBread(food) && ['with', 'served with'].includes(governor);
+  return governor === 'served with' && isA(food, 'legume');
+}
 
-export const ownParts = ({ parts }) => parts.filter((part) => !isBeside(part));
+export const partsBeside = ({ additions }) => additions.filter(isBeside);
 
-/** A table's entry for a food, or for the nearest food that it descends from. */
-export const entryFor = (table, food) =>
-  table[food?.lineage.find(({ key }) => Object.hasOwn(table, key))?.key];
+export const ownParts = ({ parts, additions }) =>
+  parts.filter((part) => !isBeside(part) || !additions.includes(part));
+
+export const lastWord = (text) => text.split(' ').at(-1);
+
+/** A table's entry for a food or its nearest ancestor, by key or by its noun: "turkey bacon". */
+export function entryFor(table, food) {
+  const keys = food?.lineage.flatMap(({ key }) => [key, lastWord(key)]);
+  return table[keys?.find((key) => Object.hasOwn(table, key))];
+}
