@@ -30,6 +30,7 @@ export class Graph {
           opsetImport: [{ version: 9 }],
           graph: { name: 'graph' },
         });
+    for (const tensor of this.#model.graph.initializer) this.#constants.set(tensor.name, tensor);
     for (const node of this.#model.graph.node) {
       if (node.opType === 'Constant') this.#constants.set(node.output[0], node.attribute[0].t);
       else this.#makers.set(node.output[0], node);
@@ -71,7 +72,9 @@ export class Graph {
     const tensor = this.#constants.get(name);
     return (
       tensor && {
-        data: new Float32Array(new Uint8Array(tensor.rawData).buffer),
+        data: new (tensor.dataType === INT8 ? Int8Array : Float32Array)(
+          new Uint8Array(tensor.rawData).buffer,
+        ),
         dims: tensor.dims.map(Number),
       }
     );
