@@ -3,8 +3,8 @@ dishes:
   eggs benedict:
     course: main
     main: back bacon
-    defining: egg 105, english muffin 62, hollandaise 70
-    usual: back bacon 55
+    defining: egg 115, english muffin 65, hollandaise 75
+    usual: back bacon 60
     names: { en: benedict | benny | eggs benny | benedicts | bennie | eggs chesapeake benedict | eggs blackstone | eggs sardou, es: huevos benedictinos, fr: œufs bénédicte, pl: jajka po benedyktyńsku, cs: vejce benedikt, ru: яйца бенедикт | бенедикт, bg: яйца бенедикт, ar: بيض بنديكت, he: אגז בנדיקט | בנדיקט, zh: 班尼迪克蛋, ja: エッグベネディクト, ko: 에그베네딕트 }
 
   eggs florentine:
@@ -55,7 +55,7 @@ dishes:
     main: bacon
     defining: egg 55
     usual: english muffin 62, american cheese 20, bacon 20, butter 7
-    names: { en: egg sandwich | egg muffin | bacon egg and cheese | egg and cheese | egg and cheese muffin | bec | brekkie roll | brekky roll | egg and cheese sandwich | breakfast bagel | breakfast croissant | breakfast melt | breakfast toastie | breakfast slider | breakfast panini }
+    names: { en: egg sandwich | egg muffin | egg and cheese | egg and cheese muffin | bec | brekkie roll | brekky roll | egg and cheese sandwich | breakfast bagel | breakfast croissant | breakfast melt | breakfast toastie | breakfast slider | breakfast panini }
 
   sausage muffin:
     course: main
@@ -78,10 +78,9 @@ dishes:
 
   breakfast burrito:
     course: main
-    defining: flour tortilla 95, egg 110
-    usual: potato 70, cheddar 35, sausage 45, salsa roja 30, vegetable oil 10
+    defining: flour tortilla 75, egg 90
+    usual: potato 55, cheddar 28, sausage 36, salsa roja 24, vegetable oil 8
     occasional: sour cream, bacon
-    names: { en: breakfast wrap }
 
   biscuits and gravy:
     course: main
@@ -115,7 +114,7 @@ dishes:
     course: side
     method: pan-fried
     defining: potato 120
-    usual: vegetable oil 13
+    usual: vegetable oil 13, salt 0.5
     occasional: butter, wheat flour, soybean oil
     names: { en: hash brown | hashbrowns | hashbrown | hash rounds | potato rounds | hash brown patty | hash brown bites, ru: хашбраун, zh: 薯饼, ja: ハッシュドポテト, ko: 해시브라운 | 해쉬브라운 | 해쉬포테이토 | 맛감자 }
 
@@ -229,8 +228,8 @@ dishes:
     usual: sugar 12, butter 6
 
   bacon biscuit:
-    course: snack
-    defining: buttermilk biscuit 78, bacon 18
+    course: main
+    defining: buttermilk biscuit 90, bacon 20
     occasional: egg, american cheese
 
   steak biscuit:
@@ -241,7 +240,7 @@ dishes:
 
   sausage and egg biscuit:
     like: sausage biscuit
-    defining: egg 52
+    defining: egg 55, buttermilk biscuit 85, pork sausage 55
     names: { en: egg and sausage biscuit | sausage egg biscuit }
 
   egg and cheese wrap:

@@ -6,7 +6,7 @@ dishes:
     defining: apple filling 125, shortcrust pastry 68
     usual: soybean oil 2
     occasional: ice cream, walnut
-    names: { es: tarta de manzana | pay de manzana, it: torta di mele, pt: torta de maçã, sv: äppelpaj, ru: яблочный пирог, uk: яблучний пиріг, bg: ябълков пай, el: μηλόπιτα, tr: elmalı turta, ar: فطيرة التفاح | فطيرة تفاح, he: פאי תפוחים, zh: 苹果派, ja: アップルパイ, ko: 애플파이, hi: एप्पल पाई, th: พายแอปเปิ้ล, vi: bánh táo, id: pai apel }
+    names: { es: tarta de manzana | pay de manzana, it: torta di mele, pt: torta de maçã, sv: äppelpaj, ru: яблочный пирог, uk: яблучний пиріг, bg: ябълков пай, el: μηλόπιτα, tr: elmalı turta, ar: فطيرة التفاح | فطيرة تفاح, he: פאי תפוחים, zh: 苹果派, ja: アップルパイ, ko: 애플파이, hi: एप्पल पाई, th: พายแอปเปิ้ล, vi: bánh táo, id: pai apel, en: baked apple pie }
 
   cherry pie:
     course: dessert
@@ -76,8 +76,8 @@ dishes:
   carrot cake:
     course: dessert
     method: baked
-    defining: carrot 42, wheat flour 48
-    usual: sugar 52, vegetable oil 33, egg 22, walnut 14, cream cheese frosting 62, cinnamon 0.7, pan spray 0.3
+    defining: carrot 30, wheat flour 35
+    usual: sugar 38, vegetable oil 24, egg 16, walnut 10, cream cheese frosting 45, cinnamon 0.5, pan spray 0.2
     occasional: pecan, raisin, soy lecithin
     names: { es: tarta de zanahoria | pastel de zanahoria, fr: gâteau aux carottes, it: torta di carote, de: karottenkuchen | rüeblitorte | möhrenkuchen, nl: worteltaart, sv: morotskaka, pl: ciasto marchewkowe, cs: mrkvový dort, ru: морковный торт, bg: морковена торта | морковен кейк | морковен кекс | морковен сладкиш, tr: havuçlu kek, ar: كيكة الجزر, he: עוגת גזר, zh: 胡萝卜蛋糕, ja: キャロットケーキ, ko: 당근케이크, pt: bolo de cenoura americano }
 
@@ -144,6 +144,7 @@ dishes:
     course: dessert
     defining: sponge 22
     usual: buttercream 7, white chocolate 11
+    names: { en: birthday cake pop | chocolate cake pop }
 
   banana bread:
     course: dessert
@@ -296,7 +297,9 @@ dishes:
   doughnut holes:
     like: doughnut
     pieces: 6
-    names: { en: donut holes | mini donuts | cake doughnut holes | cake donut holes }
+    defining: doughnut dough 70
+    usual: icing 17
+    names: { en: donut holes | mini donuts | cake doughnut holes | cake donut holes | donut bites | doughnut bites | donut hole }
 
   funnel cake:
     course: dessert

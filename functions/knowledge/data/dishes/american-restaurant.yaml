@@ -2,7 +2,8 @@ cuisine: american
 dishes:
   house salad:
     like: garden salad
-    usual: cheddar 16
+    defining: mixed greens 90
+    usual: cheddar 13, tomato 42, cucumber 34, carrot 17, red onion 8, crouton 12, salad dressing 29
     occasional: egg, bacon
     names: { en: dinner salad | starter salad | house side salad | side house salad }
 
@@ -130,8 +131,8 @@ dishes:
     course: snack
     method: deep-fried
     pieces: 5
-    defining: bread 85
-    usual: batter 25, vegetable oil 16, syrup 28, dough improver 0.5
+    defining: bread 75
+    usual: batter 21, vegetable oil 14, syrup 24, dough improver 0.4
     names: { en: french toast dippers | french toast bites }
 
   breakfast biscuit:
@@ -143,7 +144,7 @@ dishes:
 
   ham biscuit:
     course: main
-    defining: buttermilk biscuit 78, ham 45
+    defining: buttermilk biscuit 90, ham 50
     occasional: american cheese
 
   cheddar biscuit:
@@ -214,8 +215,8 @@ dishes:
   fried green beans:
     course: starter
     method: deep-fried
-    defining: green bean 150
-    usual: breading 60, vegetable oil 28, ranch dressing 40
+    defining: green bean 175
+    usual: breading 70, vegetable oil 32, ranch dressing 46
     names: { en: green bean fries }
 
   avocado fries:
@@ -498,8 +499,8 @@ dishes:
 
   tuna sandwich:
     course: main
-    defining: bread 95, canned tuna 95
-    usual: mayonnaise 32, celery 12, lettuce 15, dough improver 0.5
+    defining: bread 85, canned tuna 85
+    usual: mayonnaise 29, celery 11, lettuce 14, dough improver 0.5
     occasional: cheese
     names: { en: tuna salad sandwich | tuna mayo sandwich | tuna on rye | tuna on wheat | tuna on white }
 
@@ -520,7 +521,7 @@ dishes:
     defining: iceberg lettuce 70
     usual: ground beef 140, tomato 30, onion 14, burger sauce 20, salt 1
     occasional: cheese
-    names: { en: bunless burger | lettuce wrap burger | naked burger | burger bowl | burger in a bowl | low carb burger }
+    names: { en: bunless burger | lettuce wrap burger | naked burger | burger bowl | burger in a bowl | low carb burger | lettuce wrapped cheeseburger | bunless cheeseburger }
 
   salmon burger:
     course: main
@@ -817,3 +818,64 @@ dishes:
     defining: shrimp 110
     usual: crab 0
     names: { en: shrimp louis }
+
+  hot seafood dip:
+    course: starter
+    method: baked
+    main: shrimp
+    defining: shrimp 60, cream cheese 70
+    usual: lobster 20, cheese 35, mayonnaise 20, tortilla chips 70
+    occasional: crab, baguette
+    names: { en: seafood dip | lobster dip | shrimp dip | crawfish dip | seafood fondue }
+
+  rice and beans:
+    course: side
+    method: boiled
+    defining: rice 100, black bean 80
+    usual: vegetable oil 5, onion 10, salt 1.2
+    occasional: lard
+    names: { en: beans and rice | black beans and rice | rice and black beans | pinto beans and rice }
+
+  snack box:
+    course: snack
+    generic: true
+    usual: cheese 40, cracker 25, fruit 100, egg 50
+    occasional: almond, peanut butter, hummus
+    names: { en: protein box | protein pack | bistro box | snack pack | grazing box }
+
+  egg white sandwich:
+    course: main
+    defining: egg white 60
+    usual: english muffin 60, cheese 16, salt 0.5, pan spray 0.3
+    names: { en: egg white muffin | egg white breakfast sandwich | egg white flatbread }
+
+  egg white wrap:
+    course: main
+    defining: egg white 75, flour tortilla 60
+    usual: cheese 20, salt 0.5, pan spray 0.3
+    names: { en: egg white breakfast wrap }
+
+  breakfast wrap:
+    course: main
+    defining: flour tortilla 70, egg 75
+    usual: cheese 24, vegetable oil 4, salt 0.7
+    occasional: bacon, sausage, mayonnaise
+    names: { en: scrambled egg wrap }
+
+  bread bowl:
+    course: side
+    method: baked
+    defining: sourdough 230
+    names: { en: sourdough bread bowl | sourdough bowl | bread boule }
+
+  cheesecake bites:
+    like: cheesecake
+    pieces: 6
+    names: { en: cheesecake minis }
+
+  ice cream bar:
+    course: dessert
+    defining: ice cream 70
+    usual: milk chocolate 20
+    occasional: almond, peanut
+    names: { en: choc ice }

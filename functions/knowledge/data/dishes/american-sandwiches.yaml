@@ -2,7 +2,8 @@ cuisine: american
 dishes:
   cheeseburger:
     like: burger
-    defining: american cheese 30
+    defining: american cheese 28, burger bun 75
+    usual: ground beef 110, lettuce 14, tomato 23, onion 11, pickle 11, burger sauce 19, butter 2.8
     names: { en: cheese burger, es: hamburguesa con queso, pt: cheeseburguer, nl: kaasburger, sv: ostburgare, ru: чизбургер, uk: чізбургер, bg: чийзбургер, el: τσίζμπεργκερ, ar: تشيز برجر | تشيز برغر, he: צ'יזבורגר, th: ชีสเบอร์เกอร์, zh: 芝士汉堡 | 吉士汉堡, ja: チーズバーガー, ko: 치즈버거, hi: चीज़बर्गर, tr: çizburger }
 
   bacon cheeseburger:
@@ -12,8 +13,8 @@ dishes:
 
   double cheeseburger:
     like: cheeseburger
-    defining: american cheese 42
-    usual: ground beef 210
+    defining: american cheese 38, burger bun 70
+    usual: ground beef 190, lettuce 13, tomato 22, onion 11, pickle 11, burger sauce 18, butter 2.7
 
   mushroom swiss burger:
     like: burger
@@ -46,8 +47,8 @@ dishes:
     method: grilled
     main: ground beef
     pieces: 3
-    defining: burger bun 120
-    usual: ground beef 160, american cheese 32, pickle 15, onion 18, ketchup 20, butter 6
+    defining: burger bun 95
+    usual: ground beef 125, american cheese 25, pickle 12, onion 14, ketchup 16, butter 5
     occasional: burger sauce
     names: { en: slider | mini burgers | slyders, he: סליידרים | מיני בורגר }
 
@@ -61,24 +62,24 @@ dishes:
   fried chicken sandwich:
     course: main
     method: deep-fried
-    defining: chicken breast 120, burger bun 78
-    usual: seasoned flour coating 42, vegetable oil 18, mayonnaise 22, pickle 14, lettuce 12
+    defining: chicken breast 100, burger bun 65
+    usual: seasoned flour coating 35, vegetable oil 15, mayonnaise 18, pickle 12, lettuce 10
     occasional: peanut oil
     names: { en: crispy chicken sandwich | chicken burger | crispy chicken burger | chicken fillet burger, nl: kipburger, ru: чикенбургер, zh: 鸡腿堡 | 香辣鸡腿堡 | 卡啦鸡腿堡, ja: チキンバーガー, ko: 치킨버거 | 징거버거 | 싸이버거, ar: زنقر | تويستر, hi: ज़िंगर }
 
   grilled chicken sandwich:
     course: main
     method: grilled
-    defining: chicken breast 135, burger bun 78
-    usual: lettuce 15, tomato 28, mayonnaise 18, salt 1
+    defining: chicken breast 130, burger bun 75
+    usual: lettuce 14, tomato 26, mayonnaise 17, salt 0.9
     occasional: cheese
     names: { en: grilled chicken burger }
 
   fish sandwich:
     course: main
     method: deep-fried
-    defining: white fish 110, burger bun 75
-    usual: breading 38, vegetable oil 16, tartar sauce 26, lettuce 12
+    defining: white fish 95, burger bun 65
+    usual: breading 32, vegetable oil 13, tartar sauce 22, lettuce 10
     occasional: american cheese
     names: { en: fish burger | fish fillet sandwich, nl: visburger, ru: фишбургер, ja: フィッシュバーガー }
 
@@ -92,8 +93,8 @@ dishes:
 
   blt:
     course: main
-    defining: bread 85, bacon 45, lettuce 25, tomato 55
-    usual: mayonnaise 26, dough improver 0.5
+    defining: bread 80, bacon 42, lettuce 23, tomato 50
+    usual: mayonnaise 24, dough improver 0.5
     names: { en: blt sandwich | blat | blta }
 
   grilled cheese:
@@ -116,13 +117,13 @@ dishes:
   tuna melt:
     course: main
     method: grilled
-    defining: bread 95, canned tuna 100, cheddar 42
-    usual: mayonnaise 35, celery 12, butter 12, dough improver 0.5
+    defining: bread 85, canned tuna 90, cheddar 37
+    usual: mayonnaise 31, celery 11, butter 11, dough improver 0.4
 
   chicken salad sandwich:
     course: main
-    defining: bread 90, chicken 95
-    usual: mayonnaise 35, celery 14, lettuce 15, tomato 25, dough improver 0.5
+    defining: bread 85, chicken 90
+    usual: mayonnaise 32, celery 13, lettuce 14, tomato 23, dough improver 0.5
     occasional: pecan, almond, grape
 
   reuben:
@@ -143,8 +144,8 @@ dishes:
     course: main
     method: grilled
     main: ribeye
-    defining: bread roll 115, ribeye 160, provolone 50
-    usual: onion 50, vegetable oil 10, dough improver 0.5
+    defining: bread roll 100, ribeye 140, provolone 44
+    usual: onion 44, vegetable oil 9, dough improver 0.4
     occasional: bell pepper, mushroom, mayonnaise
     names: { en: cheesesteak | cheese steak | philly | philly cheese steak | steak and cheese | steak bomb | wiz wit | cheesesteaks | steak n cheese, ar: فيلادلفيا ستيك | فيلي ستيك }
 
@@ -153,7 +154,7 @@ dishes:
     defining: bread roll 115, roast beef 170
     usual: beef stock 90, provolone 35, butter 10, dough improver 0.5
     occasional: horseradish sauce, soy sauce, worcestershire sauce
-    names: { en: french dip sandwich | beef dip }
+    names: { en: french dip sandwich | beef dip | prime rib dip | roast beef dip | steak dip | brisket dip | ribeye dip }
 
   italian beef:
     course: main
@@ -165,13 +166,13 @@ dishes:
     course: main
     generic: true
     defining: bread roll 125
-    usual: lettuce 25, tomato 40, onion 12, provolone 32, mayonnaise 24, vegetable oil 6, dough improver 0.5
+    usual: lettuce 25, tomato 40, onion 12, provolone 32, mayonnaise 24, vegetable oil 6, dough improver 0.5, salt 1.2
     names: { en: sub | hoagie | hero | grinder | submarine sandwich | footlong | torpedo | spuckie | submarine | sub sandwiches }
 
   italian sub:
     like: sub sandwich
-    defining: salami 45, ham 50
-    usual: coppa 25, pepperoncini 12
+    defining: salami 41, ham 46, bread roll 115
+    usual: coppa 23, pepperoncini 11, lettuce 23, tomato 37, onion 11, provolone 29, mayonnaise 22, vegetable oil 5, dough improver 0.5
     occasional: pepperoni, mortadella
     names: { en: italian hoagie | italian sandwich | cold cut sub }
 
@@ -256,14 +257,14 @@ dishes:
   corn dog:
     course: snack
     method: deep-fried
-    defining: frankfurter 50, cornmeal 16
-    usual: batter 30, sugar 5, vegetable oil 9, dough improver 0.5
+    defining: frankfurter 37, cornmeal 12
+    usual: batter 22, sugar 4, vegetable oil 7, dough improver 0.4
     names: { en: corndog | dagwood dog, ja: アメリカンドッグ, ru: корн-дог, uk: корн-дог, ar: كورن دوج, th: คอร์นด็อก, zh: 热狗棒, ko: 콘도그 }
 
   buffalo chicken wrap:
     course: main
-    defining: flour tortilla 100, chicken breast 120, buffalo sauce 28
-    usual: seasoned flour coating 32, vegetable oil 14, lettuce 35, cheddar 22, ranch dressing 32
+    defining: flour tortilla 85, chicken breast 105, buffalo sauce 24
+    usual: seasoned flour coating 27, vegetable oil 12, lettuce 30, cheddar 19, ranch dressing 27
     occasional: blue cheese
 
   turkey burger:

@@ -8,7 +8,7 @@ dishes:
     defining: pork ribs 340
     usual: barbecue sauce 90, brown sugar 8, paprika 3, salt 1.5
     occasional: mustard
-    names: { en: bbq ribs | baby back ribs | st louis ribs | rack of ribs | rib tips | full rack | half rack | baby backs | full slab | half slab | st louis style ribs | sticky ribs | baby back pork ribs | slab of ribs | baby back, es: costillas bbq | costillas a la barbacoa, pt: costela barbecue, ru: рёбрышки барбекю, ko: 바비큐폭립 | 폭립 }
+    names: { en: bbq ribs | baby back ribs | st louis ribs | rack of ribs | rib tips | full rack | baby backs | full slab | st louis style ribs | sticky ribs | baby back pork ribs | slab of ribs | baby back | rib rack | pork rib rack | full rack of ribs | whole rack, es: costillas bbq | costillas a la barbacoa, pt: costela barbecue, ru: рёбрышки барбекю, ko: 바비큐폭립 | 폭립 }
 
   pulled pork:
     course: main
@@ -268,3 +268,31 @@ dishes:
     method: boiled
     defining: peanut 55
     usual: water 40, salt 0.5
+
+  half rack of ribs:
+    like: barbecue ribs
+    defining: pork ribs 185
+    usual: barbecue sauce 50, brown sugar 4, paprika 2, salt 1
+    names: { en: half rack | half slab | half slab of ribs }
+
+  fried apples:
+    course: side
+    method: pan-fried
+    defining: apple 140
+    usual: brown sugar 24, butter 8, cinnamon 1
+    occasional: margarine
+    names: { en: cinnamon apples | baked cinnamon apples | scalloped apples }
+
+  corn muffin:
+    course: side
+    method: baked
+    pieces: 1
+    defining: cornbread 75
+    usual: sugar 6
+    names: { en: cornbread muffin | corn bread muffin }
+
+  fried chicken livers:
+    course: main
+    method: deep-fried
+    defining: chicken liver 190, seasoned flour coating 65
+    usual: vegetable oil 26, salt 1

@@ -13,8 +13,8 @@ dishes:
 
   bean and cheese burrito:
     course: main
-    defining: flour tortilla 85, refried beans 150, cheddar 38
-    usual: red enchilada sauce 25, onion 8
+    defining: flour tortilla 60, refried beans 105, cheddar 26
+    usual: red enchilada sauce 17, onion 6
     names: { en: bean burrito }
 
   wet burrito:
@@ -129,8 +129,8 @@ dishes:
     course: main
     method: deep-fried
     main: taco beef
-    defining: flatbread 62
-    usual: taco beef 58, vegetable oil 10, cheddar 14, sour cream 18, lettuce 16, tomato 14
+    defining: flatbread 49
+    usual: taco beef 46, vegetable oil 8, cheddar 11, sour cream 14, lettuce 13, tomato 11
     names: { en: navajo taco | indian taco }
 
   king ranch chicken:

@@ -15,8 +15,8 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 8
-    defining: chicken wing 210
-    usual: vegetable oil 12, salt 1.5, ranch dressing 18
+    defining: chicken wing 220
+    usual: vegetable oil 9, salt 3, ranch dressing 18
     occasional: wheat flour, egg, milk
     names: { en: traditional wings | bone-in wings | classic wings | jumbo wings | party wings | wings | crispy wings | spicy wings | bbq wings | naked wings | smoked wings | wing basket | flats and drums | wing dings | dry rub wings, es: alitas fritas, nl: hotwings }
 
@@ -24,16 +24,16 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 10
-    defining: chicken breast 160, seasoned flour coating 60
-    usual: vegetable oil 22, buffalo sauce 35, ranch dressing 18
+    defining: chicken breast 145, seasoned flour coating 80
+    usual: vegetable oil 20, buffalo sauce 35, ranch dressing 18, salt 1.5
     names: { en: boneless chicken wings | boneless bites | boneless buffalo wings | buffalo bites | boneless bbq wings }
 
   chicken tenders:
     course: main
     method: deep-fried
     pieces: 4
-    defining: chicken breast 125, seasoned flour coating 44
-    usual: vegetable oil 17
+    defining: chicken breast 115, seasoned flour coating 52
+    usual: vegetable oil 19, salt 1.8
     occasional: honey mustard
     names: { en: chicken fingers | chicken strips | tenders | chicken goujons | chicken dippers | crispy tenders | chicken tender | tender strips | tendies | chicken planks | chicken tenderloins | buffalo tenders | chicken breast strips | chicken breast bites | chicken basket | tender basket | chicken tendies, es: tiras de pollo | fingers de pollo | lágrimas de pollo | palitos de pollo | tiras de pollo empanadas, pt: iscas de frango | tiras de frango, pl: stripsy, cs: kuřecí stripsy | stripsy, ru: стрипсы, bg: пилешки филенца | пилешки хапки | пилешки пръчици | панирани пилешки филенца | хрупкави пилешки филенца | пилешки стрипсове, zh: 鸡柳条, ko: 치킨텐더 | 텐더 | 텐더스틱 | 안심텐더, uk: курячі стріпси | стріпси, el: κοτομπουκιές πανέ, ar: ستربس | تندر دجاج | زنجر | زينجر | استربس | تندر | تشيكن ستربس | وجبة كرسبي | وجبة كريسبي | تندرز | ستريبس | استريبس, he: שניצלונים, hi: चिकन स्ट्रिप्स | चिकन फिंगर, ja: チキンテンダー | チキンフィンガー, tr: çıtır tavuk | tavuk parmak, nl: kipstrips | kipfingers | kipvingers }
 
@@ -42,8 +42,8 @@ dishes:
     method: deep-fried
     main: chicken
     pieces: 8
-    defining: chicken 78, breading 32
-    usual: vegetable oil 14
+    defining: chicken 68, breading 36
+    usual: vegetable oil 15, salt 1.2
     occasional: soy protein
     names: { en: nuggets | chicken bites | chicken fries | chicken rings | dino nuggets, es: nuggets de pollo, de: hähnchennuggets | crossies | hähnchen-crossies | chicken crossies | knusperhähnchen | hähnchen-dippers, nl: kipnuggets, pl: nuggetsy, cs: kuřecí nugety | nugetky, ru: наггетсы, uk: нагетси, bg: нъгетс | нагетс | нъгети, el: κοτομπουκιές, ar: ناجتس | ناغتس | نجتس | ناجت | نقتس, he: נאגטס | נגטס, hi: नगेट्स, th: นักเก็ต | นักเกต, id: nugget | naget | nuget, ms: nuget, zh: 炸鸡块, ja: チキンナゲット | ナゲット, ko: 치킨너겟 | 너겟 | 너깃 | 용가리, vi: bánh gà, it: crocchette di pollo | pepite di pollo }
 
@@ -59,16 +59,16 @@ dishes:
     method: deep-fried
     pieces: 3
     defining: chicken 260, seasoned flour coating 70
-    usual: vegetable oil 32
+    usual: vegetable oil 32, salt 3
     occasional: peanut oil
     names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung }
 
   mozzarella sticks:
     course: starter
     method: deep-fried
-    pieces: 6
-    defining: mozzarella 95, breading 48
-    usual: vegetable oil 16, tomato sauce 50
+    pieces: 8
+    defining: mozzarella 125, breading 65
+    usual: vegetable oil 21, tomato sauce 65
     names: { en: cheese sticks | fried mozzarella | mozzarella dippers | mozz sticks | mozza sticks | mozzarella bites | mozzarella wedges | mozzarella stix | cheese stix | mozzarella cheese sticks | mozzarella planks | mozzarella triangles | mozzarella logs | mozzarella moons, es: palitos de queso | dedos de queso | palitos de mozzarella | fingers de queso | fingers de mozzarella, pt: palitos de queijo, ru: сырные палочки, ar: أصابع الموزاريلا | موزاريلا ستيكس | أصابع موزاريلا | موتزاريلا ستيكس, th: ชีสสติ๊ก | ชีสบอล | ชีสทอด, zh: 芝士条, ja: モッツァレラスティック, ko: 치즈스틱, uk: сирні палички, bg: моцарела пръчици | пръчици моцарела | кашкавалени пръчици, el: στικς μοτσαρέλας, he: אצבעות מוצרלה, hi: चीज़ स्टिक | चीज़ बॉल, vi: phô mai que | phomai que | phô mai viên | phô mai chiên, cs: mozzarellové tyčinky | sýrové tyčinky }
 
   onion rings:
@@ -102,7 +102,7 @@ dishes:
     pieces: 6
     defining: potato 270
     usual: cheddar 100, bacon 45, sour cream 55, vegetable oil 28, scallion 6
-    names: { en: loaded potato skins | tater skins | loaded skins | potato boats }
+    names: { en: loaded potato skins | tater skins | loaded skins | potato boats | loaded potato boats }
 
   fried pickles:
     course: starter
@@ -121,9 +121,9 @@ dishes:
   fried cheese curds:
     course: starter
     method: deep-fried
-    defining: cheese curds 170
-    usual: beer batter 70, vegetable oil 28, ranch dressing 40
-    names: { en: cheese bites | wisconsin cheese curds }
+    defining: cheese curds 135
+    usual: beer batter 55, vegetable oil 22, ranch dressing 32
+    names: { en: cheese bites | wisconsin cheese curds | fried cheese | crispy fried cheese }
 
   mac and cheese bites:
     course: starter
@@ -489,8 +489,8 @@ dishes:
     course: main
     method: deep-fried
     pieces: 10
-    defining: shrimp 150
-    usual: breading 65, vegetable oil 28, cocktail sauce 35, soybean oil 2
+    defining: shrimp 125
+    usual: breading 55, vegetable oil 24, cocktail sauce 30, soybean oil 1.7
     names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos, pt: camarão empanado }
 
   coconut shrimp:
@@ -512,8 +512,8 @@ dishes:
   fried calamari:
     course: starter
     method: deep-fried
-    defining: squid 170
-    usual: seasoned flour coating 55, vegetable oil 30, tomato sauce 45, lemon 15
+    defining: squid 210
+    usual: seasoned flour coating 70, vegetable oil 37, tomato sauce 55, lemon 18
     occasional: aioli
     names: { en: calamari rings | crispy calamari | fried squid, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos, fr: calamars frits, it: calamari fritti, de: tintenfischringe, pt: lula à dorê | lulas fritas, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky }
 
@@ -593,7 +593,7 @@ dishes:
     defining: shrimp 150
     usual: snow crab 90, andouille 80, corn 90, potato 150, butter 45, old bay 6
     occasional: crayfish, mussel, egg
-    names: { en: low country boil | shrimp boil | clambake | crab boil | frogmore stew | steam pot | lobster bake, ms: shellout | shell out }
+    names: { en: low country boil | shrimp boil | clambake | crab boil | frogmore stew | steam pot | lobster bake | steampot | seafood bake | steam bucket, ms: shellout | shell out }
 
   stuffed flounder:
     course: main
@@ -728,8 +728,8 @@ dishes:
 
   caesar salad:
     course: salad
-    defining: romaine 160, caesar dressing 55
-    usual: parmesan 20, crouton 28
+    defining: romaine 140, caesar dressing 49
+    usual: parmesan 18, crouton 25
     occasional: anchovy, bacon
     names: { en: caesar | ceasar salad | cesar salad | caeser | ceaser | cesar | ceasar, es: ensalada césar, fr: salade césar, it: insalata caesar, de: caesar salat, pt: salada caesar, nl: caesarsalade, sv: caesarsallad, pl: sałatka cezar | cezar, cs: salát caesar, ru: цезарь | салат цезарь, uk: цезар | салат цезар, bg: салата цезар | цезар, el: σαλάτα του καίσαρα | σίζαρς, tr: sezar salata, ar: سلطة سيزر | سيزر, he: סלט קיסר, hi: सीज़र सलाद, th: ซีซาร์สลัด, zh: 凯撒沙拉 | 凯撒沙律, ja: シーザーサラダ, ko: 시저샐러드 }
 
@@ -751,8 +751,8 @@ dishes:
   garden salad:
     course: salad
     method: raw
-    defining: mixed greens 110
-    usual: tomato 50, cucumber 40, carrot 20, red onion 10, crouton 14, salad dressing 35
+    defining: mixed greens 90
+    usual: tomato 41, cucumber 33, carrot 16, red onion 8, crouton 11, salad dressing 29
     occasional: cheddar
     names: { en: tossed salad, zh: 田园沙拉, ko: 가든샐러드 }
 
@@ -874,7 +874,7 @@ dishes:
   cheese fries:
     like: french fries
     defining: cheddar 55
-    usual: queso dip 45, potato 215, vegetable oil 32
+    usual: queso dip 45, vegetable oil 15, chipped potato 210
     occasional: ranch dressing, bacon
     names: { en: cheesy fries | cheesy chips | chips and cheese | queso fries | cheddar fries | cheese tots | cheesy tots | cheese french fries, ar: شيز فرايز }
 
@@ -883,7 +883,7 @@ dishes:
     method: deep-fried
     defining: french fries 320
     usual: cheddar 50, bacon 30, ranch dressing 45, scallion 5, queso dip 60
-    names: { en: dirty fries | loaded chips | bacon cheese fries | loaded tots | totchos | irish nachos | topped chips | disco fries | smothered fries | loaded waffle fries | loaded curly fries | loaded wedges | messy fries | garbage fries }
+    names: { en: dirty fries | loaded chips | bacon cheese fries | loaded tots | totchos | irish nachos | topped chips | disco fries | smothered fries | loaded waffle fries | loaded curly fries | loaded wedges | messy fries | garbage fries | loaded tater tots | loaded sweet potato tots | loaded french fries | loaded potato wedges }
 
   chili cheese fries:
     course: starter
@@ -901,8 +901,8 @@ dishes:
   tater tots:
     course: side
     method: deep-fried
-    defining: potato 145
-    usual: vegetable oil 21
+    defining: chipped potato 135
+    usual: vegetable oil 15, salt 0.5
     occasional: wheat flour, soybean oil
     names: { en: tots | potato tots | potato gems | potato smiles | taters | potato puffs | tater kegs | potato waffles | smiley faces | tator tots }
 

@@ -4,24 +4,24 @@ dishes:
     course: main
     method: deep-fried
     main: chicken thigh
-    defining: chicken thigh 210, general tso sauce 100
-    usual: starch batter 65, vegetable oil 34, broccoli 50
+    defining: chicken thigh 230, general tso sauce 110
+    usual: starch batter 70, vegetable oil 38, broccoli 55
     occasional: sesame, peanut
     names: { en: general tso | general tso chicken | general tao chicken | general tao | general tso's | general gau's chicken, fr: poulet général tao, zh: 左宗棠鸡 | 左宗鸡 }
   orange chicken:
     course: main
     method: deep-fried
     main: chicken
-    defining: chicken 190, chinese orange glaze 95
-    usual: starch batter 60, vegetable oil 30
+    defining: chicken 215, chinese orange glaze 105
+    usual: starch batter 65, vegetable oil 34
     occasional: sesame, milk
     names: { en: orange peel chicken, zh: 陈皮鸡 | 橙子鸡 }
   sesame chicken:
     course: main
     method: deep-fried
     main: chicken
-    defining: chicken 200, sesame 7
-    usual: general tso sauce 90, starch batter 60, vegetable oil 32, honey 10
+    defining: chicken 235, sesame 8
+    usual: general tso sauce 105, starch batter 70, vegetable oil 37, honey 12
     names: { en: honey sesame chicken, zh: 芝麻鸡 }
   chinese lemon chicken:
     course: main

@@ -21,7 +21,7 @@ dishes:
     generic: true
     usual: cream 45, vegetable stock 230, butter 10, wheat flour 10, onion 25, potato 35, salt 1, soup base 1
     occasional: chicken stock, crouton
-    names: { en: cream of vegetable soup | creamy soup | potage | velouté soup, es: sopa crema | crema de verduras, fr: velouté, it: vellutata, de: cremesuppe | rahmsuppe | schaumsuppe | kräutercremesuppe, pt: sopa creme | creme de legumes, nl: roomsoep | crèmesoep, sv: krämig soppa | crèmesoppa, pl: zupa krem | krem z | zupa krem z, cs: krémová polévka | krémová | krém z, ru: крем-суп | суп-пюре, uk: крем-суп, bg: крем супа, el: σούπα βελουτέ | βελουτέ, tr: kremalı çorba, ar: شوربة كريمة, he: מרק קרם, hi: क्रीम सूप, th: ซุปครีม | ซุปข้าวโพด, vi: súp kem, id: sup krim | zuppa soup, ms: sup berkrim, zh: 浓汤 | 奶油汤 | 忌廉汤 | 玉米浓汤 | 酥皮浓汤, ja: ポタージュ | クリームスープ | コーンスープ, ko: 크림수프 | 크림스프 | 옥수수스프 | 콘스프 | 감자스프 | 브로콜리스프 | 쇠고기스프 | 야채스프 | 옥수수수프 | 감자수프 | 브로콜리수프 }
+    names: { en: cream of vegetable soup | creamy soup | potage | velouté soup | vegetable bisque, es: sopa crema | crema de verduras, fr: velouté, it: vellutata, de: cremesuppe | rahmsuppe | schaumsuppe | kräutercremesuppe, pt: sopa creme | creme de legumes, nl: roomsoep | crèmesoep, sv: krämig soppa | crèmesoppa, pl: zupa krem | krem z | zupa krem z, cs: krémová polévka | krémová | krém z, ru: крем-суп | суп-пюре, uk: крем-суп, bg: крем супа, el: σούπα βελουτέ | βελουτέ, tr: kremalı çorba, ar: شوربة كريمة, he: מרק קרם, hi: क्रीम सूप, th: ซุปครีม | ซุปข้าวโพด, vi: súp kem, id: sup krim | zuppa soup, ms: sup berkrim, zh: 浓汤 | 奶油汤 | 忌廉汤 | 玉米浓汤 | 酥皮浓汤, ja: ポタージュ | クリームスープ | コーンスープ, ko: 크림수프 | 크림스프 | 옥수수스프 | 콘스프 | 감자스프 | 브로콜리스프 | 쇠고기스프 | 야채스프 | 옥수수수프 | 감자수프 | 브로콜리수프 }
 
   broth:
     course: soup
@@ -44,7 +44,7 @@ dishes:
     course: main
     generic: true
     defining: bread 100
-    usual: lettuce 15, tomato 30, butter 4, mayonnaise 15, dough improver 0.5
+    usual: lettuce 15, tomato 30, butter 4, mayonnaise 15, dough improver 0.5, salt 0.8
     occasional: cheese, mustard
     names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | stacker | dagwood | sand | sandwch | sndw, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo, fr: sandwich, it: panino | tramezzino | panuozzo, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
 
@@ -69,7 +69,7 @@ dishes:
     course: main
     generic: true
     defining: flour tortilla 95
-    usual: lettuce 30, tomato 30, mayonnaise 22
+    usual: lettuce 30, tomato 30, mayonnaise 22, salt 0.8
     occasional: cheese, yogurt, sesame
     names: { en: roll up | pinwheel, es: wrap | enrollado | rollo, fr: wrap, it: rotolo, de: wrap, pt: wrap, nl: wrap, sv: rulle, pl: wrap, cs: wrap, ru: врап, uk: врап, bg: врап, el: αραβική πίτα, tr: wrap, ar: راب | لفة | رول | صاروخ, he: ראפ, hi: रैप, th: แรป, vi: bánh wrap, id: wrap, ms: wrap, zh: 卷饼, ja: ラップサンド, ko: 랩 }
 
@@ -95,7 +95,7 @@ dishes:
   bowl:
     course: main
     generic: true
-    usual: rice 150, mixed greens 40, vegetable 90, avocado 20, salad dressing 22, salt 1.5, soybean oil 4
+    usual: rice 150, mixed greens 40, vegetable 90, avocado 20, salad dressing 22, salt 2.2, soybean oil 4
     occasional: sesame, soy sauce, cheese
     names: { en: rice bowl, es: bol | cuenco, fr: bol, it: ciotola, de: bowl, pt: tigela, nl: bowl, sv: skål, pl: miska, cs: miska, ru: боул, uk: боул, bg: боул, el: μπολ, tr: kase, ar: بول, he: קערה, hi: बाउल, th: โบวล์, vi: bowl, id: rice bowl | ricebowl | rice box | ricebox, ms: rice bowl, zh: 能量碗, ja: ボウル, ko: 보울 }
 
@@ -141,7 +141,7 @@ dishes:
     pieces: 3
     generic: true
     defining: pancake batter 220
-    usual: syrup 35, butter 14, sugar syrup 40
+    usual: syrup 35, butter 10, sugar syrup 40
     names: { en: buttermilk pancakes | hotcakes | short stack | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen, pt: panqueca, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar, pl: racuchy | placuszki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες, tr: pankek, ar: بان كيك | بانكيك, he: פנקייק, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 }
 
   crepe:
@@ -324,8 +324,8 @@ dishes:
   scrambled eggs:
     course: main
     method: pan-fried
-    defining: egg 150
-    usual: butter 12, milk 20, salt 0.5
+    defining: egg 120
+    usual: butter 10, milk 16, salt 0.4
     occasional: cream, soybean oil
     names: { en: scramble | scrambler, es: huevos revueltos | revuelto, fr: œufs brouillés | brouillade, it: uova strapazzate, de: rührei | eierspeise, pt: ovos mexidos, nl: roerei, sv: äggröra, pl: jajecznica, cs: míchaná vejce | míchaná vajíčka, ru: скрэмбл | яичница-болтунья, uk: скрембл, bg: бъркани яйца, el: αυγά σκραμπλ, ar: بيض مخفوق | سكرامبل, he: ביצה מקושקשת | מקושקשת, th: ไข่คน, vi: trứng bác, id: telur orak-arik | orak arik | orak arik telur | telor orak arik, zh: 美式炒蛋, ja: スクランブルエッグ, ko: 스크램블에그 | 스크램블 | 에그스크램블 | 스크럼블, ms: telur hancur, tr: çırpılmış yumurta }
 
@@ -341,8 +341,8 @@ dishes:
   french fries:
     course: side
     method: deep-fried
-    defining: potato 185
-    usual: vegetable oil 28, salt 1.3
+    defining: chipped potato 185
+    usual: vegetable oil 13, salt 0.2
     occasional: soybean oil
     names: { en: fries | chips | skinny fries | shoestring fries | steak fries | crinkle cut fries | waffle fries | chunky chips | skin on fries | hand cut fries | crisscut fries | triple cooked chips | thick cut chips | fat chips | hand cut chips | natural cut fries | crinkle fries | boardwalk fries | cottage fries | frites | twice cooked chips | oven chips | lattice fries | matchstick fries, es: patatas fritas | papas fritas | papas a la francesa | patatas paja | papas hilo | papas al hilo, fr: frites | pommes frites | pommes allumettes | pommes pont-neuf | pommes paille, it: patatine fritte | patate fritte | patatine | patatosa | patate stick | chips di patate, de: pommes | pommes frites | fritten | twister | gitterkartoffeln | wellenpommes | steakhouse pommes | kartoffelstäbchen, pt: batata frita | fritas | batata smile | batata sorriso | batata palito | batata canoa | batata crinkle | batata noisette, nl: friet | patat | frietjes | frites, sv: pommes frites | pommes | pommes strips, pl: frytki, cs: hranolky | wafle fries | vlnky | dolárky | bramborové dolárky | pomm | pomfrity | spirálky, ru: картофель фри | картошка фри | фри, uk: картопля фрі, bg: пържени картофи | пържени картофки, el: πατάτες τηγανητές, tr: patates kızartması | parmak patates | patates tava, ar: بطاطس مقلية | بطاطا مقلية | فرايز | بوم فريت | بطاطس محمرة | فرنش فرايز | بطاطس فارم, he: צ'יפס | ציפס | טוגנים | פרייז, hi: फ्रेंच फ्राइज़ | फिंगर चिप्स | फ्रेंच फ्राइज | फ्राइज़ | फ्रेंच फ्राई, th: เฟรนช์ฟรายส์ | เฟรนฟราย | มันฝรั่งทอด | เฟรนช์ฟราย | เฟรนฟรายส์ | ฟรายส์ | ฟราย | เฟรนซ์ฟราย, vi: khoai tây chiên | khoai chiên | khoai tây lắc | khoai lắc, id: kentang goreng | kentang stik, ms: kentang goreng | fries | kentang jejari, zh: 薯条 | 炸薯条, ja: フライドポテト | ポテトフライ | フレンチフライ, ko: 감자튀김 | 프렌치프라이 | 감튀 | 회오리감자 | 양념감자 | 후렌치후라이 | 케이준감자 | 프라이즈 | 후라이즈 }
 
@@ -358,7 +358,7 @@ dishes:
     course: side
     method: boiled
     defining: potato 150
-    usual: milk 28, butter 11, soybean oil 2
+    usual: milk 28, butter 8, soybean oil 2
     occasional: cream, margarine
     names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory, ru: картофельное пюре, uk: картопляне пюре, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토, hi: मैश्ड पोटैटो }
 
@@ -464,16 +464,16 @@ dishes:
   tomato soup:
     course: soup
     method: boiled
-    defining: tomato 190
-    usual: vegetable stock 110, cream 25, onion 20, butter 7, sugar 4, salt 2
+    defining: tomato 245
+    usual: vegetable stock 140, cream 32, onion 26, butter 9, sugar 5, salt 2.6
     occasional: wheat flour, crouton, soup base
-    names: { en: tomato bisque | tomato basil soup | cream of tomato | tomato and basil soup | creamy tomato soup | cream of tomato soup, es: sopa de tomate | crema de tomate, fr: soupe de tomate, it: zuppa di pomodoro, de: tomatensuppe | tomatencremesuppe, nl: tomatensoep, sv: tomatsoppa, cs: rajská polévka | tomatová polévka, ru: томатный суп, bg: доматена супа, hi: टमाटर सूप | टोमेटो सूप, tr: domates çorbası, ar: شوربة طماطم, he: מרק עגבניות }
+    names: { en: tomato bisque | tomato basil soup | cream of tomato | tomato and basil soup | creamy tomato soup | cream of tomato soup | tomato basil bisque | roasted tomato bisque | red pepper bisque | tomato florentine, es: sopa de tomate | crema de tomate, fr: soupe de tomate, it: zuppa di pomodoro, de: tomatensuppe | tomatencremesuppe, nl: tomatensoep, sv: tomatsoppa, cs: rajská polévka | tomatová polévka, ru: томатный суп, bg: доматена супа, hi: टमाटर सूप | टोमेटो सूप, tr: domates çorbası, ar: شوربة طماطم, he: מרק עגבניות }
 
   mushroom soup:
     like: cream soup
     defining: mushroom 90
     usual: vegetable stock 180, potato 0
-    names: { en: cream of mushroom | cream of mushroom soup, es: crema de champiñones, de: pilzsuppe | champignoncremesuppe | schwammerlsuppe, nl: champignonsoep, pl: zupa grzybowa | zupa pieczarkowa | pieczarkowa, cs: houbová polévka, ru: грибной суп, uk: грибна юшка, bg: гъбена супа, zh: 蘑菇汤, ko: 양송이수프 | 양송이스프, tr: mantar çorbası, ar: شوربة فطر | شوربة مشروم, he: מרק פטריות, hi: मशरूम सूप, th: ซุปเห็ด, sv: svampsoppa | kantarellsoppa | champinjonsoppa }
+    names: { en: cream of mushroom | cream of mushroom soup | mushroom bisque, es: crema de champiñones, de: pilzsuppe | champignoncremesuppe | schwammerlsuppe, nl: champignonsoep, pl: zupa grzybowa | zupa pieczarkowa | pieczarkowa, cs: houbová polévka, ru: грибной суп, uk: грибна юшка, bg: гъбена супа, zh: 蘑菇汤, ko: 양송이수프 | 양송이스프, tr: mantar çorbası, ar: شوربة فطر | شوربة مشروم, he: מרק פטריות, hi: मशरूम सूप, th: ซุปเห็ด, sv: svampsoppa | kantarellsoppa | champinjonsoppa }
 
   pumpkin soup:
     course: soup
@@ -481,7 +481,7 @@ dishes:
     defining: pumpkin 170
     usual: vegetable stock 130, cream 35, onion 20, butter 8, pumpkin seed 5, salt 2
     occasional: wheat flour, soup base
-    names: { en: butternut squash soup | squash soup, es: crema de calabaza, fr: velouté de potiron, it: vellutata di zucca, de: kürbissuppe | kürbiscremesuppe, pt: creme de abóbora, nl: pompoensoep, pl: krem z dyni, cs: dýňová polévka | dýňový krém, ru: тыквенный суп, zh: 南瓜汤, ja: かぼちゃスープ, ko: 단호박스프 | 단호박수프, he: מרק כתום | מרק כתומים, sv: pumpasoppa }
+    names: { en: butternut squash soup | squash soup | squash bisque | butternut squash bisque | pumpkin bisque, es: crema de calabaza, fr: velouté de potiron, it: vellutata di zucca, de: kürbissuppe | kürbiscremesuppe, pt: creme de abóbora, nl: pompoensoep, pl: krem z dyni, cs: dýňová polévka | dýňový krém, ru: тыквенный суп, zh: 南瓜汤, ja: かぼちゃスープ, ko: 단호박스프 | 단호박수프, he: מרק כתום | מרק כתומים, sv: pumpasoppa }
 
   chicken soup:
     course: soup

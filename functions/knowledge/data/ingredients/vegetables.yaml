@@ -1029,3 +1029,8 @@ sauerkraut:
   tags: [fodmap]
   serving: 90
   names: { en: kraut | sour cabbage | fermented cabbage, es: chucrut, fr: chou fermenté | choucroute de la, it: crauti, de: sauerkraut, pt: chucrute, nl: zuurkool, sv: surkål, pl: kapusta kiszona | kiszona kapusta, cs: kysané zelí | kyselé zelí, ru: квашеная капуста | капуста провансаль, uk: квашена капуста, bg: кисело зеле, el: ξινολάχανο, tr: lahana turşusu, ar: ملفوف مخلل, he: כרוב כבוש, hi: सॉरक्राउट, th: กะหล่ำปลีดอง, vi: bắp cải muối, id: asinan kubis, ms: kubis jeruk, zh: 德国酸菜, ja: ザワークラウト, ko: 사우어크라우트 }
+
+chipped potato:
+  is: potato
+  usda: 170437
+  per100g: { kcal: 161, protein: 2.5, carb: 27.5, fat: 5.1, fibre: 2.3, sugar: 0.3, sodium: 391 }

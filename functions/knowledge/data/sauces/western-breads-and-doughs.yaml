@@ -4,7 +4,7 @@ bread:
   defining: wheat flour 64, water 30
   usual: yeast 1, vegetable oil 2, sugar 2, salt 1.2
   occasional: milk, soy, sesame
-  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | bread bowl | pain de campagne | grilled bread | white or wheat | toast soldiers, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb, ru: хлеб | батон, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek, ar: خبز, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד, hi: ब्रेड, th: ขนมปัง | ปัง, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧, ja: パン | ブレッド, ko: 빵 | 브레드 | 식빵 | 허니브레드 | 빠네, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
+  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb, ru: хлеб | батон, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek, ar: خبز, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד, hi: ब्रेड, th: ขนมปัง | ปัง, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧, ja: パン | ブレッド, ko: 빵 | 브레드 | 식빵 | 허니브레드 | 빠네, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
 
 toast:
   role: starch
@@ -152,7 +152,7 @@ cornbread:
   defining: cornmeal 26
   usual: wheat flour 18, buttermilk 26, egg 10, butter 10, sugar 10, salt 1, pan spray 0.3
   occasional: soy
-  names: { en: corn bread | corn muffin | johnnycake | hoecake | corn pone | corn sticks | corn cake, es: pan de maíz | sopa paraguaya, pt: broa }
+  names: { en: corn bread | johnnycake | hoecake | corn pone | corn sticks | corn cake, es: pan de maíz | sopa paraguaya, pt: broa }
 
 soda bread:
   role: starch
@@ -342,7 +342,7 @@ sweet yeast dough:
   defining: wheat flour 53
   usual: milk 21, sugar 10, butter 9, egg 6, yeast 1, salt 0.7
   occasional: soy
-  names: { de: hefeteig, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy }
+  names: { de: hefeteig, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy, en: sweet bread }
 
 doughnut dough:
   role: starch
