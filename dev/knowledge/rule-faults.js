@@ -1,9 +1,9 @@
 import { loadRules } from '../../functions/knowledge/catalog/rules.js';
 import { LANGUAGES } from '../../functions/knowledge/languages.js';
-import { wordsSchema } from './schema.js';
+import { KINDS_OF_FOOD, wordsSchema } from './schema.js';
 
 /** The foods that each rule file refers to: by key, and in parts written like a recipe's. */
-function foodsReferredTo({ senses, plates, portions, claims, diets, typed }) {
+function foodsReferredTo({ senses, plates, habits, portions, claims, diets, typed }) {
   const styles = [...Object.values(senses.style), ...Object.values(senses.heading)];
   const cooking = [...Object.values(plates.alone), ...Object.values(plates.seasoning)];
   const substitutes = Object.values(claims).flatMap((claim) => claim.substitutes ?? []);
@@ -26,9 +26,16 @@ function foodsReferredTo({ senses, plates, portions, claims, diets, typed }) {
         Object.entries({ ...plates.savoury.dishes, ...plates.sweet }),
         Object.entries(plates.beside).map(([key, { means, dishes }]) => [key, means, dishes]),
         plates.savoury.foods,
-        plates.boughtIn.foods,
-        plates.boughtIn.whenOccasional,
       ],
+    },
+    habits: {
+      keys: habits.habits.map(({ of, usual, occasional, rare, absent }) => [
+        of,
+        usual,
+        occasional,
+        rare,
+        absent,
+      ]),
     },
     portions: {
       recipes: Object.values(portions.unnamed),
@@ -45,9 +52,34 @@ function foodsReferredTo({ senses, plates, portions, claims, diets, typed }) {
   };
 }
 
+/** A misspelled trait would switch its rule off, or its exception, without a sign. */
+function* findUnknownTraits({ find, cuisines }, { habits: { regions, habits }, contact }) {
+  const known = new Set([
+    ...LANGUAGES,
+    ...cuisines.keys(),
+    ...Object.keys(regions),
+    ...KINDS_OF_FOOD,
+    'spelled out',
+    'unread',
+  ]);
+  const traitsIn = (rules) => rules.flatMap(({ when = [], unless = [] }) => [...when, ...unless]);
+  const used = {
+    habits: [...traitsIn(habits), ...Object.values(regions).flat()],
+    contact: traitsIn(contact),
+  };
+  for (const [name, traits] of Object.entries(used)) {
+    for (const trait of new Set(traits.map((one) => one.replace(/^with /, '')))) {
+      if (known.has(trait) || find(trait)?.key === trait) continue;
+      yield { kind: 'dangling', file: `rules/${name}.yaml`, message: `"${trait}" is not a trait` };
+    }
+  }
+}
+
 /** What is wrong in data/rules and data/words: [{ kind, file, message }]. */
-export function* findRuleFaults({ find, partsOf }) {
+export function* findRuleFaults(catalog) {
+  const { find, partsOf } = catalog;
   const { rules, senses, wordsOf } = loadRules();
+  yield* findUnknownTraits(catalog, rules);
   for (const [name, { recipes = [], keys = [] }] of Object.entries(foodsReferredTo(rules))) {
     const parts = recipes.filter(Boolean).flatMap((recipe) => partsOf(recipe));
     const missing = [

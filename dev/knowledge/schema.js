@@ -14,6 +14,8 @@ const method = oneOf(
   'deep-fried stir-fried pan-fried grilled baked roasted steamed boiled stewed smoked raw',
 );
 
+export const KINDS_OF_FOOD = ['dish', ...role.options, ...course.options, ...method.options];
+
 const key = z.string().regex(/^[^\p{Lu},|]+$/u, 'a key is lower case, with no comma or bar');
 const names = z.partialRecord(z.enum([...LANGUAGES, TRADITIONAL]), z.string().min(1));
 const amount = z.number().nonnegative();

@@ -1,4 +1,5 @@
 import { OCCASIONAL, isAnyOf } from '../catalog/catalog.js';
+import { holdsFor } from '../plate/traits.js';
 
 /** What no kitchen puts into its desserts. */
 const SAVOURY = ['fish', 'shellfish'];
@@ -6,15 +7,13 @@ const SAVOURY = ['fish', 'shellfish'];
 /** Warns of what a plate may get from its kitchen rather than its recipe. */
 export function createKitchen({ catalog, rules, word }) {
   function* byContact(plate, cooked, { understood, served }) {
-    const methods = new Set([...plate.methods, ...cooked.map(({ food }) => food?.method)]);
-    if (understood !== 'full' && (!plate.dish || plate.dish.generic)) methods.add('not understood');
-    for (const method of methods) {
-      const { always = {}, ifServed = {} } = rules.contact[method] ?? {};
+    const traits = new Set([...plate.traits, ...cooked.map(({ food }) => food?.method)]);
+    if (understood !== 'full' && (!plate.dish || plate.dish.generic)) traits.add('unread');
+    for (const rule of rules.contact.filter((one) => holdsFor(traits, one))) {
+      const { always = {}, ifServed = {}, despiteClaims } = rule;
       const shared = Object.entries(ifServed).filter(([code]) => served.has(code));
       for (const [code, evidence] of [...Object.entries(always), ...shared]) {
-        // A claim speaks of the recipe, and says nothing of the fryer.
-        const denied = plate.denied.includes(code) && method !== 'deep-fried';
-        if (!denied) yield { code, explain: () => evidence };
+        if (despiteClaims || !plate.denied.includes(code)) yield { code, explain: () => evidence };
       }
     }
   }

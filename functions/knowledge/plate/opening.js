@@ -1,23 +1,11 @@
-import { DEFINING, OCCASIONAL, USUAL } from '../catalog/catalog.js';
+import { OCCASIONAL } from '../catalog/catalog.js';
 import { bearingOn, claimsBeside, claimsOfDish, strongest } from './claim-scope.js';
 import { isFlesh } from '../catalog/kinship.js';
 import { subjectOf } from './subject.js';
 import { isWorthAWarning } from './recipes.js';
 
 /** Opens a plate's parts into `leaves`: its ingredients with their weights, as its claims leave them. */
-export function createOpening({ leavesOf, mainOf }, { applyClaims, deniedBy }, { boughtIn }) {
-  /** How firmly an ingredient belongs to a dish on a menu in this language; undefined if not at all. */
-  function standingIn(lang, part, { food, standing: inRecipe }) {
-    const standing = Math.min(inRecipe, part.standing);
-    const named = part.mention && part.food === food;
-    const occasional = standing === OCCASIONAL && boughtIn.whenOccasional.includes(food.key);
-    const varies = occasional || boughtIn.foods.includes(food.key);
-    if (!varies || lang === 'en' || named || standing === DEFINING) return standing;
-    if (boughtIn.usualIn.includes(lang) && !part.doubt) return USUAL;
-    const absent = boughtIn.absentIn.includes(lang) && !boughtIn.neverAbsent.includes(food.key);
-    return absent ? undefined : OCCASIONAL;
-  }
-
+export function createOpening({ leavesOf, mainOf }, { applyClaims, deniedBy }, standingOf) {
   function claimsOf(part, { subject, dish }, wide) {
     const about = part.origin === 'recipe' ? subject : part.mention;
     if (!about || (wide.length === 0 && about.phrase.claims.length === 0)) return wide;
@@ -43,7 +31,7 @@ export function createOpening({ leavesOf, mainOf }, { applyClaims, deniedBy }, {
         const { food, path } = inner;
         if (!food) plate.incomplete ||= Math.min(inner.standing, part.standing) > OCCASIONAL;
         if (!food || !isWorthAWarning(part, inner)) continue;
-        const standing = standingIn(line.lang, part, inner);
+        const standing = standingOf(inner, part, plate.traits);
         if (standing === undefined) continue;
         const leaf = { food, path, part, standing, grams: inner.share * part.grams };
         if (claims.length === 0) plate.leaves.push(leaf);

@@ -5,6 +5,7 @@ import { createClaims } from './claims.js';
 import { createCooking } from './cooking.js';
 import { courseOf, courseOfLead, headingOf, smallerCourseOf } from './course.js';
 import { cuisineNamed } from './cuisine.js';
+import { createHabits } from './habits.js';
 import { createHeadFinder } from './head.js';
 import { leaveOut } from './omissions.js';
 import { createOpening } from './opening.js';
@@ -14,6 +15,7 @@ import { createPortions } from './portions/portions.js';
 import { createRecipes } from './recipes.js';
 import { createSectionLender } from './section.js';
 import { createStyling } from './styles.js';
+import { traitsOf } from './traits.js';
 import { createTwins } from './twins.js';
 
 /** Past this many, a line is no dish: further foods are checked for allergens but not weighed. */
@@ -32,7 +34,11 @@ export function createComposer({ catalog, rules }) {
   const lendFromSection = createSectionLender(recipes);
   const applyStyles = createStyling(recipes);
   const applyPortions = createPortions(catalog, recipes, rules.portions);
-  const open = createOpening(recipes, createClaims(catalog, rules.claims), rules.plates);
+  const open = createOpening(
+    recipes,
+    createClaims(catalog, rules.claims),
+    createHabits(catalog, rules.habits),
+  );
 
   const recipeOf = (dish, firmest) =>
     catalog
@@ -64,6 +70,7 @@ export function createComposer({ catalog, rules }) {
       parts: dish ? recipeOf(dish, implied ? USUAL : DEFINING) : [],
       /** The parts that were added to the recipe, rather than put in place of one of its own. */
       additions: [],
+      traits: new Set(),
       leaves: [],
       /** The allergens that a claim rules out for the whole dish. */
       denied: [],
@@ -87,6 +94,7 @@ export function createComposer({ catalog, rules }) {
     applyStyles(plate, line.section.length === 1 ? [...phrases, ...line.section] : phrases);
     applyPortions(plate);
     leaveOut(plate, phrases);
+    plate.traits = traitsOf(plate, rules.habits.regions);
     open(plate, marks);
     return plate;
   };

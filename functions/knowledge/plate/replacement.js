@@ -1,4 +1,4 @@
-import { DEFINING, OCCASIONAL, isA, isAnyOf } from '../catalog/catalog.js';
+import { DEFINING, OCCASIONAL, isAnyOf } from '../catalog/catalog.js';
 import { areKin, isBread, isDish, isFlesh, isKindOf } from '../catalog/kinship.js';
 
 /** The most bacon, egg or anchovy that takes the place of a dish's meat, and the least meat that takes theirs. */
@@ -120,16 +120,6 @@ export function createReplacement(
     return inName ? remove(sibling, plate) : demote(sibling);
   }
 
-  /** A curry that is made with coconut milk seldom has cream or yogurt too. */
-  function asCream(plate, { food, phrase }) {
-    const applies = isA(food, 'coconut milk') && isA(plate.dish, 'curry') && plate.dish.generic;
-    if (!applies || phrase.optional || phrase.choice) return undefined;
-    const creams = recipeParts(plate).filter(
-      (part) => part.standing < DEFINING && isAnyOf(part.food, ['cream', 'yogurt']),
-    );
-    return creams.length > 0 ? creams.reduce((grams, part) => grams + demote(part), 0) : undefined;
-  }
-
   /** A second sauce or bread is mostly the recipe's own by another name, so it adds no weight. */
   function asRole(plate, { food }) {
     if (!isBread(food) && (food.kind !== 'sauce' || food.role !== 'sauce')) return undefined;
@@ -142,9 +132,5 @@ export function createReplacement(
 
   /** The grams that a mention takes over, or undefined when it replaces nothing. */
   return (plate, mention) =>
-    plate.dish &&
-    (asMain(plate, mention) ??
-      asCream(plate, mention) ??
-      asKin(plate, mention) ??
-      asRole(plate, mention));
+    plate.dish && (asMain(plate, mention) ?? asKin(plate, mention) ?? asRole(plate, mention));
 }

@@ -1,38 +1,62 @@
-# What can reach a dish from other dishes, by how it is cooked. These are low warnings.
-# Those under `ifServed` are given when another line of the same menu has the allergen.
-deep-fried:
+# What can reach a dish from its kitchen. These are low warnings.
+# `when` and `unless` name the traits of a plate, as in habits.yaml; the methods of its sides count
+# too. The warnings under `ifServed` are given when another line of the menu has the allergen.
+- when: [deep-fried]
+  despiteClaims: true # a claim speaks of the recipe, and says nothing of the fryer
   always:
     gluten: batter, from a shared fryer
     egg: batter, from a shared fryer
     dairy: batter, from a shared fryer
-    soy: soybean oil, in some fryers
   ifServed:
     fish: fish, from a shared fryer
     shellfish: shellfish, from a shared fryer
-stir-fried:
+- when: [deep-fried]
+  unless: [continental, british isles]
+  despiteClaims: true
+  always:
+    soy: soybean oil, in some fryers
+
+- when: [stir-fried]
+  unless: [south asia]
   always:
     soy: soy sauce, from a shared wok
     gluten: soy sauce, from a shared wok
     sesame: sesame oil, from a shared wok
-    peanuts: peanuts, from a shared wok
     shellfish: oyster sauce, from a shared wok
+- when: [stir-fried]
+  unless: [korean, japanese]
+  always:
+    peanuts: peanuts, from a shared wok
+- when: [stir-fried]
   ifServed:
+    peanuts: peanuts, from a shared wok
     treeNuts: nuts, from a shared wok
     egg: egg, from a shared wok
     fish: fish, from a shared wok
-grilled:
+
+- when: [grilled]
+  unless: [korean, japanese, chinese, asian, southeast asia]
   always:
     dairy: butter, from a shared grill
+- when: [grilled]
+  unless: [continental, british isles]
+  always:
     soy: marinades, from a shared grill
+- when: [grilled]
   ifServed:
+    soy: marinades, from a shared grill
     fish: fish, from a shared grill
     shellfish: shellfish, from a shared grill
 
-# Not a method: a line that was not fully understood, and has no recipe of its own.
-not understood:
+# A line is `unread` when it was not fully understood, and has no recipe of its own.
+- when: [unread]
   always:
     gluten: wheat, in many dishes that we cannot read in full
     dairy: milk, in many dishes that we cannot read in full
     egg: egg, in many dishes that we cannot read in full
     soy: soy, in many dishes that we cannot read in full
+# Sesame comes with a bun or a cuisine. Once we know what kind of dish it is, those speak for themselves.
+- when: [unread]
+  unless: [dish, dessert, protein, starch, vegetable, sauce, continental]
+  always:
     sesame: sesame, in many dishes that we cannot read in full

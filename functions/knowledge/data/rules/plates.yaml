@@ -154,13 +154,3 @@ keepTheirMeat: [burger, steak, meatballs, cutlet, schnitzel]
 
 # Named beside a dish, these join its main ingredient instead of replacing it: "bacon burger".
 toppings: [egg, cured meat, chorizo, anchovy, foie gras]
-
-# Soy is in much of what American and British kitchens buy in, and recipes list these `foods` for
-# that reason. On a menu in another language they are only occasional, except where kitchens fry in
-# soybean oil (`usualIn`), or in rapeseed and sunflower oil (`absentIn`). Bakers are alike everywhere.
-boughtIn:
-  foods: [soybean oil, dough improver, pan spray, soup base]
-  whenOccasional: [soy protein, soy]
-  usualIn: [ko]
-  absentIn: [fr, it, de, nl, sv, pl, cs, bg, el, tr, ru, uk]
-  neverAbsent: [dough improver]

@@ -1,0 +1,53 @@
+# A recipe says what most kitchens put in. A habit says where they do otherwise.
+#
+# It holds `when` a plate has any of some traits, `unless` it has any of others. The traits are:
+#   its language, cuisine and region     de, thai, continental
+#   its course and methods               dessert, grilled
+#   its dish or lead food                curry, salmon; also their families and roles: fish, protein
+#   "with" any other food that it names  with coconut milk, with meat, with sauce
+#   spelled out                          it names three or more such foods
+#
+# It lists the foods that are then `usual`, `occasional` or `absent`. A `rare` food is left out where
+# it was only occasional. With `of`, that is so only inside those dishes or sauces. The first habit
+# that lists a food decides, and none touches a food that is named or that defines its dish.
+
+# Languages or cuisines that share a habit.
+regions:
+  continental: [fr, it, de, nl, sv, pl, cs, bg, el, tr, ru, uk]
+  british isles: [british, irish]
+  southeast asia: [thai, vietnamese, malaysian, indonesian, singaporean, cambodian, lao, burmese, filipino]
+  south asia: [indian, pakistani, bangladeshi, nepali, sri lankan]
+
+habits:
+  # Soy is in much of what American kitchens buy in, and recipes list these foods for that reason.
+  # Korean kitchens fry in soybean oil, and European ones in rapeseed or sunflower oil.
+  - when: [ko]
+    usual: [soybean oil, dough improver, pan spray, soup base, soy protein, soy]
+  - when: [continental]
+    absent: [soybean oil, pan spray, soup base]
+    rare: [soy protein, soy]
+  - unless: [en]
+    occasional: [soybean oil, dough improver, pan spray, soup base]
+  - when: [british isles]
+    absent: [soybean oil, pan spray]
+    occasional: [soup base]
+
+  # A dash of Worcestershire sauce is an English-speaking cook's habit, and goes with red meat.
+  - { unless: [en, ja], rare: [worcestershire sauce] }
+  - { of: [stew], when: [with protein, with vegetable], unless: [with beef, with lamb], rare: [worcestershire sauce] }
+
+  # Menus boast of nuts and cheese, so a salad that lists its foods or only comes on the side has none.
+  - { of: [salad, side salad], unless: [salad, side salad], rare: [walnut, cheese, crouton] }
+  - { of: [salad], when: [spelled out], rare: [walnut, cheese] }
+  - { of: [salad, side salad, bowl], when: [with vinaigrette, with balsamic vinaigrette, with fruit vinaigrette], rare: [egg yolk, yogurt] }
+
+  - { of: [curry], when: [south asia, continental, british isles, caribbean, jamaican], unless: [southeast asia, asian, with coconut milk, with lemongrass], rare: [fish sauce] }
+  - { of: [curry], unless: [south asia], occasional: [yogurt] }
+  - { of: [curry], when: [with coconut milk, with coconut], occasional: [yogurt] }
+  # Flour goes into a stew with the meat that is browned in it.
+  - { of: [stew], when: [with legume, with vegetable, with fish, with shellfish, with tofu], unless: [with meat], occasional: [wheat flour] }
+  - { of: [steak], when: [continental, with tofu, with pork, with fish], occasional: [butter] }
+  - { of: [taco], when: [en], unless: [with corn tortilla, with taco shell, mexican], usual: [flour tortilla] }
+  # Cooks soak plain bread.
+  - { of: [french toast, bread pudding, stuffing, summer pudding], rare: [sesame] }
+  - { of: [croissant], when: [with protein, with cheese], rare: [almond] }

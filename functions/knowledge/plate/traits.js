@@ -1,0 +1,26 @@
+import { isDish, roleOf } from '../catalog/kinship.js';
+
+/** With this many foods named besides its dish, a line lists what is on the plate. */
+const FULL_LIST = 3;
+
+const kindsOf = (food) => [roleOf(food), ...food.lineage.map(({ key }) => key)];
+
+/** The words by which a rule picks out a plate. data/rules/habits.yaml lists them. */
+export function traitsOf({ line, dish, lead, course, cuisine, methods, namedFoods }, regions) {
+  const subject = dish ?? lead;
+  const others = namedFoods.filter((food) => food !== subject);
+  const traits = new Set([line.lang, course, cuisine, ...methods]);
+  for (const [region, members] of Object.entries(regions)) {
+    if (members.includes(line.lang) || members.includes(cuisine)) traits.add(region);
+  }
+  for (const kind of subject ? kindsOf(subject) : []) traits.add(kind);
+  for (const food of others) for (const kind of kindsOf(food)) traits.add(`with ${kind}`);
+  if (others.filter((food) => !isDish(food)).length >= FULL_LIST) traits.add('spelled out');
+  return traits;
+}
+
+/** A rule holds for a plate with any of the traits under `when`, and none of those under `unless`. */
+export function holdsFor(traits, { when, unless = [] }) {
+  const has = (trait) => traits.has(trait);
+  return (!when || when.some(has)) && !unless.some(has);
+}
