@@ -108,7 +108,7 @@ words:
     elevates eligible elite elixir ember embers embodies emphasis empire employee empress empty
     enchanting encore encounter encourage ending endings energize energizer energizing engine
     enhance enhancements enhances enhancing enjoyable enjoying enormous enrich ensemble ensure
-    ensures ensuring enter entertaining enthusiast entice enticing entry envelope envy epic
+    ensures ensuring enter entertaining enthusiast entice enticing entry envelope envy
     epicurean era escort essex etc eternal ethereal ethical ethiopia eve evergreen evesham evoke
     exact example excellence excess exchange excite excuse executive exhibit exist exmoor expensive
     explode exploding explorer explosive expression exterior extravagant extravaganza fab fairground
@@ -153,7 +153,7 @@ words:
     ivory ivy izakaya jackpot jacksonville jade jalisco jamaica jammin jammy january jaw jazzy
     jerusalem jet job joint jolly jolt jose journal joyful judge juicier jumble jump jumping june
     junkie junkyard justice kauai keen keeper keeping kensington kent kentish kenya kept kerry
-    keystone kicking kickoff kickstart kiddo kiddos kiln kingdom kiosk kit knight knob knock
+    keystone kicking kickoff kickstart kiln kingdom kiosk kit knight knob knock
     knockout knowing knowledge knoxville kodiak kona kong la lab labor labour lacy lad ladder laden
     lafayette lagoon laguna laid lakeland lakeside lamp lancaster landing landmark landscape lane
     lantern larder laredo larger las lashings lasting later laugh launch law lawn lead leader
@@ -162,7 +162,7 @@ words:
     liguria ligurian limit limitless liner lineup linger lingering lining lion lip lip-smacking lips
     lisbon listen lit liverpool lobby loch lock loft lofty logo loire lombardy lone longer longtime
     looking lookout loop lord lose loss lost loud louisville loving lowcountry lowland loyalty luau
-    luck lumber lumberjack lumps lunar lunchbox lure lust luxe lyon machine macho macro macros
+    luck lumber lumps lunar lunchbox lure lust luxe lyon machine macho macro macros
     madagascan madagascar madam madame madison madrid maestro magical magnum maid maiden mainland
     mainstay maintain maison majesty majority makeover malibu mallorca manage manager manchester
     mania maniac manila manor mansion mantle manual map marathon march marina marine mariner
@@ -230,7 +230,7 @@ words:
     rooftop rookie roost rope rosy rotates roundup routine rowdy royalty rule rules rumble run
     runner running runs rural russia rust rusty sack sacramento safari safe safety saga sahara said
     sail sailing sailor salem sales salute salvador samurai sanctuary sands sandy santorini sapphire
-    sarasota saratoga sardinian sassy sat satin saucer savage save saver saving savings savoring
+    sarasota saratoga sardinian sassy sat satin saucer savage save saving savings savoring
     savour savvy saying scale scales scandinavia scarlet scatter scattering scene scenic scent
     schedule schooner science scientist scorcher scorching score scotia scottsdale scout
     scratch-made scream screaming screen seaboard seacoast seal seam seamless seaport sear search
@@ -310,7 +310,7 @@ words:
     wrath wreath wreck wrecker write written wrong wye wyoming xtra xtreme ya yacht yakima yall
     yankee yay yeah yearning yellowstone yesterday yesteryear yeti yield yields yoga yonder yosemite
     younger yourself youth youthful yuletide zap zeal zen zenith zigzag zip zippy zone zoo zoom kick
-    kicker star stack treasure fusion frosty swirl twist blossom blaze tower crown jewel heaven
+    kicker star stack treasure fusion frosty swirl twist blossom blaze crown jewel heaven
     legend mess killer crazy insane extreme royale emperor champion boss cowboy firehouse sizzler
     spiral confetti cloud temptation sensation masterpiece creation pillow log nest bundle
     chesapeake azteca washingtonian craftsmanship wimpy spooky spider bat cat fresca delite cali
@@ -403,28 +403,39 @@ words:
   platter: platter sampler combo combination
   balls: balls
   bites: bites poppers fingers sticks stix dippers nibblers bombs
-  mini: mini miniature bite-size snack-size
-  kids: kids kid children child junior jr little kiddie kiddies childrens little-ones senior seniors
+  mini: mini miniature bite-size snack-size minis bite-sized snack-sized
+  kids: kids kid children child junior jr little kiddie kiddies childrens little-ones kiddo kiddos
   small: >-
-    small petite cup lunch-size lunch-portion sm snack-portion smaller-portion light-portion sml
-    crock lunch-sized
+    small petite sm snack-portion sml
+    crock
+  smaller: >-
+    senior seniors lunch-size lunch-sized lunch-portion lunch-portions smaller-portion
+    smaller-portions light-portion lighter-portions smaller-appetites value saver
+  individual: individual personal indiv
+  cup: cup cups
   half: half half-portion half-order
   quarter: quarter
+  regular: regular reg medium med
   large: large lg lrg king-size
   giant: giant extra-large xl xxl mega x-large
   sharing: sharing to-share sharer shareable for-two for-sharing
-  family: family-size family-meal family-pack party-size family-feast bucket
+  family: >-
+    family-size family-meal family-pack party-size family-feast bucket picnic party-tray
+    party-platter party-pack family-sized catering
   double: double dbl
   triple: triple trpl
   light: >-
     light lighter lite skinny thin slim fit guiltless guilt-free low-fat low-carb low-calorie
-    low-cal reduced-fat fat-free naked plain bunless value
+    low-cal reduced-fat fat-free naked plain bunless
   hearty: >-
     big bigger ultimate deluxe monster colossal mammoth mighty stacked lovers lover the-works hungry
-    grand decadent indulgent
-  meal: dinner dinners basket plate meal feast
-  pieces: piece pieces pc pcs pce ct count each ea x links pack p scoop scoops
+    grand decadent indulgent gourmet epic hearty jumbo overstuffed towering tower mountain mile-high
+    lumberjack massive
+  meal: dinner dinners basket plate meal feast value-meal combo-meal box-meal meal-deal
+  pieces: piece pieces pc pcs pce ct count x links pack p
+  each: each ea per-piece apiece
   slices: slice slices by-the-slice per-slice
+  scoops: scoop scoops
   people: people persons person serves servings pax guests feeds
   grams: g gr gm gms grs gram grams ml cc
   kilograms: kg kilo
@@ -432,18 +443,23 @@ words:
   pounds: lb lbs pound pounds
   centilitres: cl
   litres: l litre liter ltr
+  pints: pint pints
+  quarts: quart quarts qt
   inches: inch inches
   centimetres: cm
   kcal: kcal cal cals calories calorie
-  one: one
+  one: one single
   two: two twin
   three: three
   four: four
   five: five
   six: six half-dozen half-a-dozen
+  seven: seven
   eight: eight
+  nine: nine
   ten: ten
   twelve: twelve dozen
+  twenty: twenty
   menu: >-
     menu specials specialties specialities favorites favourites classics signatures lunch supper
     happy-hour a-la-carte dishes food combos platters soups salads sandwiches burgers pizzas pastas
@@ -494,7 +510,7 @@ words:
     butterflied butterfly buy by byo cabin cafe caffeine-free cage-free caged calabrian california
     call called calling camp campfire can canadian cancun canned canyon cap capital capped captain
     carafe carb carbonated care careful carefully carolina carried carry carryout carton carved
-    carving case cast cast-iron castle casual catch category catering caught caution cave-aged cedar
+    carving case cast cast-iron castle casual catch category caught caution cave-aged cedar
     celebrate celebration cellar center center-cut centre certain certainly certified chain
     challenge chance change character charge charm cheap check cheeky cheerful chef chesapeake-bay
     chest chewy chicago childhood chill china chipped choice choose chop chopping chosen christened
@@ -548,13 +564,13 @@ words:
     garden garnish garnished garnishes gather gathering generation generous generously gentle gently
     genuine georgia get gfa gfo gift gigantic gilded girl give given giving gladly glass glorious
     glossy glow gluten-conscious gluten-friendly gluten-sensitive gmo gnarly go goan goes going gold
-    golden gone good goodness gooey gorgeous got gourmet grab grabbed graced grade gradual grain-fed
+    golden gone good goodness gooey gorgeous got grab grabbed graced grade gradual grain-fed
     grandma grandmother grandpa granny granted grass grass-fed grated great greatest greatness
     greece grey grizzly groovy group grove grow growler grown gs guaranteed guest guilt gulf guy
     habit hall halved halves hammered hand hand-cut hand-dipped hand-dived hand-pulled handcrafted
     handful handheld handled handmade handpicked hang hanoi happiest happily happiness happy harbor
     harbour hard hardwood harmoniously harmony harvest has hat hatched have having hawaii hay head
-    health healthiest healthy heap heaped heaping hearth heartier heartland hearty heat heated
+    health healthiest healthy heap heaped heaping hearth heartier heartland heat heated
     heavenly heavily heavy height heirloom help helping here hereford heritage hickory hidden high
     high-protein highest highland highlight highly hill hint his history hit holiday hollowed holy
     home homegrown homely homestead homestyle homey honest honestly honor honoured hook hope
@@ -562,13 +578,13 @@ words:
     hulled humanely hundred hunger hydration hydroponic ibu icelandic iconic icy idaho idea ideal
     ideally igp ii iii illness imagination imagine imitated immediately immersed imported impossibly
     impress improved incl included inclusive incorporated increase incredible incredibly indeed
-    india indicated individual individually indulge indulgence infamous influenced information
+    india indicated individually indulge indulgence infamous influenced information
     infused infusion ingredient inherited injected inner innovation insanely inspiration inspired
     instant instantly instead institution intended intense intensely interest international
     interpretation into introduced introducing introduction invented invention inverness invited
     inviting ireland iron irresistible irresistibly is istanbul it ital italy item its jam-packed
     jammed japan jar jarred jazz jersey jewelled join journey joy jug juiciest juiciness juicy july
-    jumbo junction jungle just kansas kashmiri keep keeps keg kentucky kerala keto ketogenic kettle
+    junction jungle just kansas kashmiri keep keeps keg kentucky kerala keto ketogenic kettle
     key kicked kickin kind kindly kindness king kiss kissed kitchen kneaded knife knotted know known
     kobe kosher kyoto label lace laced lachha lacto lacto-fermented ladle lady lake laminated
     lancashire land largely largest lashed last late lately latest lathered latin lavishly layer
@@ -580,31 +596,31 @@ words:
     lower lowest loyal lucky lukewarm lump lunchtime luscious lush luxurious luxury macerated mad
     made madness magically magnificent maine mainly majestic major make maker makes making mama
     mamma man managed manhattan manner many marble marbled marbling marked market married marvellous
-    maryland massaged massive master masterfully match matchstick matchsticks matter mature matured
-    maui maximum may maybe me meadow mean meant measured med medallion mediterranean medium medley
+    maryland massaged master masterfully match matchstick matchsticks matter mature matured
+    maui maximum may maybe me meadow mean meant measured medallion mediterranean medley
     meet meets melbourne melded mellow melt-in-your-mouth melted melting meltingly melty member
     memorable memory memphis mention mesquite messy method meticulously mexico mi-cuit miami micro
     mid midday middle midnight midwest might milan mild mildly mile mill million min mind mineral
     mingled minimum mins minute minutes miscellaneous miss misted mix mixture mkt moderately modern
     modest modification modified moist molded molten mom moment monday montana monterey-bay month
-    monthly monument mood moon more morning morsel most mostly mother motion moulded mound mountain
+    monthly monument mood moon more morning morsel most mostly mother motion moulded mound
     mounted mouth mouth-watering mouthful mouthwatering move mp msc much muddled mug mulled multi
     mumbai must my name named nana napa naples napoli napped nashville nation national native
     natural naturally nature near nearby nearly neat neatly neck need needed neighborhood
-    neighbourhood nestled nevada new newest newly next nice nicely night nine nitro no-bake nobody
+    neighbourhood nestled nevada new newest newly next nice nicely night nitro no-bake nobody
     non-gmo nonfat nonna nordic norfolk normal normally north northern northwest norwegian nostalgic
     note notes nothing nourishing nourishment now nuanced number nutrition nutritional nutritious
     oak oaxacan obsessed obviously occasion occasionally ocean off offer offered offerings
     officially often oh old oldest on-the-side once only oozing opal open opening opt orchard order
     ordered ordering oregon organic organically origin original originally originated orleans osaka
     other others our out outback outer outrageously outside outstanding oven overflowing overly
-    overnight oversized overstuffed own owner pacific package packaging packed packet painted pair
+    overnight oversized own owner pacific package packaging packed packet painted pair
     paired pairing pairings pairs palate pale paleo pampered pan pantry papa paper-thin parched
     parchment paris park part partially particular particularly partly partnered party passed past
     pasteurised pasteurized pasture pasture-raised patiently patio payment pdo peak pearl peated
-    peel peeled pei per percent perfect perfected perfection perfectly perfumed perhaps personal
-    personally petal petit pgi philadelphia photo pick picked picnic picture pierced pile piled
-    pillowy pinch pink pint piped piping piquant pit pit-smoked pitcher pitmaster pitted pkg place
+    peel peeled pei per percent perfect perfected perfection perfectly perfumed perhaps
+    personally petal petit pgi philadelphia photo pick picked picture pierced pile piled
+    pillowy pinch pink piped piping piquant pit pit-smoked pitcher pitmaster pitted pkg place
     plan planet plank plant plantation plated platinum play pleasant pleasantly please pleaser
     pleasing pleasure pleated plenty plucked plump plunged pm pod pods point polished pool pop
     popped popular popularized portion portioned portland position positively possibly pot pouch
@@ -614,12 +630,12 @@ words:
     private prize prized probably probiotic process procured produce produced product production
     professional profile promo promotion prompt proof proper properly proportion protected protein
     proud proudly provençal provence provide provided pt pub puffed pulp pumped punch punjabi
-    purchase pure purely purest purple put qt qty quality quart quarters queen queensland quest
+    purchase pure purely purest purple put qty quality quarters queen queensland quest
     question quick quickly quintessential quite rack radiant rainforest raised rally ramekin rancher
     range rare rarely rated rather re reach readily ready real really reason receive recent recently
     reception recipe recognized recommend recommendation recommended recreated redefined reduced
-    reduction referred refill refined refresh refreshing refreshingly refreshment refrigerated reg
-    regal regarded region regional regular regularly reheated reimagined reinvented related relax
+    reduction referred refill refined refresh refreshing refreshingly refreshment refrigerated
+    regal regarded region regional regularly reheated reimagined reinvented related relax
     relevant remarkably remember rendered rendition renowned replacement reputation require required
     requirement reservation reserve responsibly rest restaurant rested resting result return
     revelation revered revised revisited revolution reward ribbon rich richest richly richness
@@ -632,11 +648,11 @@ words:
     scrumptious sculpted sea sealed seamlessly seaside season seasonal seasonally seasoned seated
     seattle second section seduction see seeded seedless seem segment segmented segments select
     selected selection seller selling semi send sensational seoul separated separately serious
-    seriously serve served server service serving set settle seven several shack shaken shape shaped
+    seriously serve served server service serving set settle several shack shaken shape shaped
     shard share sharp sharpened sharpness shavings she shed sheet shell shelled shiny shipped
     shocked shop shore short shot should shoulder show showered shred shredding shreds shucked
     sicilian sicily sifted sight signature signed silky silver similar simple simplest simply since
-    sinful sinfully single sip sister sit situated sixteen size sized sizzle sizzled sizzling
+    sinful sinfully sip sister sit situated sixteen size sized sizzle sizzled sizzling
     skilfully skilled skillet skillfully skin skin-on skinless skinned sky slab slathered
     slaughtered slightly sliver slivered slow slow-simmered slowly smaller smallest smashed smeared
     smile smoke smokey smokiness smoky smooth smoothly smoothness smothering snappy snipped snow so
@@ -664,10 +680,10 @@ words:
     thoroughly those though thought thoughtfully threaded through throughout thursday tickled tidy
     tied tier tiered tightly till time timeless tin tinged tingly tinned tiny tip tipped tips tired
     tm to to-go toasty today together togetherness tokyo ton tonight too top topped topping torched
-    torn toss tossed total totally touch tough tournament towering town tradition traditional
+    torn toss tossed total totally touch tough tournament town tradition traditional
     traditionally trail trained transformed tray treat treatment tri trimmed trio trip tropical true
     truest truly trust try tsp tub tubes tucked tuesday tumble tumbleweed turn turned tuscan tuscany
-    twenty twice twice-cooked twirl twisted type typical typically ugly uk ultimately ultra umami
+    twice twice-cooked twirl twisted type typical typically ugly uk ultimately ultra umami
     unadorned unapologetically unbeatable unbelievably unbleached uncle uncooked uncured undeniably
     under undercooked understated undisputed undoubtedly undressed unexpected unfiltered
     unforgettable unfortunately unique uniquely unit unleashed unleavened unlike unlimited unmatched
