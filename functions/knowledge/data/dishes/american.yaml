@@ -24,7 +24,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 10
-    defining: chicken breast 145, seasoned flour coating 80
+    defining: chicken breast 152, seasoned flour coating 72
     usual: vegetable oil 20, buffalo sauce 35, ranch dressing 18, salt 1.5
     names: { en: boneless chicken wings | boneless bites | boneless buffalo wings | buffalo bites | boneless bbq wings }
 
@@ -32,7 +32,7 @@ dishes:
     course: main
     method: deep-fried
     pieces: 4
-    defining: chicken breast 115, seasoned flour coating 52
+    defining: chicken breast 122, seasoned flour coating 46
     usual: vegetable oil 19, salt 1.8
     occasional: honey mustard
     names: { en: chicken fingers | chicken strips | tenders | chicken goujons | chicken dippers | crispy tenders | chicken tender | tender strips | tendies | chicken planks | chicken tenderloins | buffalo tenders | chicken breast strips | chicken breast bites | chicken basket | tender basket | chicken tendies, es: tiras de pollo | fingers de pollo | lágrimas de pollo | palitos de pollo | tiras de pollo empanadas, pt: iscas de frango | tiras de frango, pl: stripsy, cs: kuřecí stripsy | stripsy, ru: стрипсы, bg: пилешки филенца | пилешки хапки | пилешки пръчици | панирани пилешки филенца | хрупкави пилешки филенца | пилешки стрипсове, zh: 鸡柳条, ko: 치킨텐더 | 텐더 | 텐더스틱 | 안심텐더, uk: курячі стріпси | стріпси, el: κοτομπουκιές πανέ, ar: ستربس | تندر دجاج | زنجر | زينجر | استربس | تندر | تشيكن ستربس | وجبة كرسبي | وجبة كريسبي | تندرز | ستريبس | استريبس, he: שניצלונים, hi: चिकन स्ट्रिप्स | चिकन फिंगर, ja: チキンテンダー | チキンフィンガー, tr: çıtır tavuk | tavuk parmak, nl: kipstrips | kipfingers | kipvingers }
