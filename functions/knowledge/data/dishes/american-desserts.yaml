@@ -313,7 +313,7 @@ dishes:
     defining: banana 110, ice cream 190
     usual: chocolate sauce 30, berry sauce 28, pineapple 25, whipped cream 30, peanut 10
     occasional: walnut, almond
-    names: { ru: банана сплит, de: bananensplit }
+    names: { ru: банана сплит, de: bananensplit, zh: 香蕉船 }
 
   root beer float:
     course: drink

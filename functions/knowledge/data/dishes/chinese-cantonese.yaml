@@ -12,7 +12,7 @@ dishes:
     defining: pork belly 160
     usual: salt 2.5, five spice 0.6, shaoxing wine 3
     occasional: mustard, hoisin sauce, fermented tofu
-    names: { en: siu yuk | siew yoke | sio bak, th: หมูกรอบ, vi: heo quay | thịt quay | lợn quay | ba chỉ quay | heo quay da giòn, zh: 脆皮烧肉 | 烧腩 | 烧腩仔 | 烧肉 }
+    names: { en: siu yuk | siew yoke | sio bak, th: หมูกรอบ, vi: heo quay | thịt quay | lợn quay | ba chỉ quay | heo quay da giòn, zh: 脆皮烧肉 | 烧腩 | 烧腩仔 | 烧肉 | 火腩 }
   cantonese roast duck:
     course: main
     method: roasted
@@ -142,7 +142,7 @@ dishes:
     defining: wonton wrapper 50
     usual: ground pork 60, shrimp 20, chicken stock 310, soy sauce 7, sesame oil 2, scallion 4
     occasional: nori, dried shrimp
-    names: { en: wonton | won ton | wantan | won ton soup | wun tun, es: sopa wantán | sopa de wonton | wan tun, fr: soupe won ton | soupe de raviolis, it: zuppa di wonton, de: wan tan suppe | wantansuppe, nl: wontonsoep, ru: вонтоны, th: เกี๊ยวน้ำ | เกี๊ยว, vi: hoành thánh | vằn thắn | mằn thắn | súp hoành thánh, id: pangsit kuah | pangsit | pangsit rebus | suikiaw | swikiaw, ms: sup wantan, zh: 馄饨 | 云吞 | 小馄饨 | 大馄饨 | 扁食 | 扁肉 | 肉燕 | 燕皮, ja: ワンタン | ワンタンスープ, ko: 완탕, uk: вонтон, bg: уонтон, el: γουόντον, ar: وونتون, he: וון טון | וונטון, hi: वॉन्टन, cs: wanton }
+    names: { en: wonton | won ton | wantan | won ton soup | wun tun, es: sopa wantán | sopa de wonton | wan tun, fr: soupe won ton | soupe de raviolis, it: zuppa di wonton, de: wan tan suppe | wantansuppe, nl: wontonsoep, ru: вонтоны, th: เกี๊ยวน้ำ | เกี๊ยว, vi: hoành thánh | vằn thắn | mằn thắn | súp hoành thánh, id: pangsit kuah | pangsit | pangsit rebus | suikiaw | swikiaw, ms: sup wantan, zh: 馄饨 | 云吞 | 小馄饨 | 大馄饨 | 扁食 | 扁肉 | 肉燕 | 燕皮 | 混沌 | 龙抄手 | 包面 | 清汤抄手, ja: ワンタン | ワンタンスープ, ko: 완탕, uk: вонтон, bg: уонтон, el: γουόντον, ar: وونتون, he: וון טון | וונטון, hi: वॉन्टन, cs: wanton }
   beef brisket with daikon:
     course: main
     method: stewed
@@ -189,14 +189,14 @@ dishes:
     defining: tofu 240, ground pork 75
     usual: stir-fry sauce 32, vegetable oil 16, scallion 5
     occasional: dried fish, shrimp
-    names: { zh: 酿豆腐 | 客家酿豆腐 }
+    names: { zh: 酿豆腐 | 客家酿豆腐 | 东江豆腐 | 东江酿豆腐 }
   buddha's delight:
     course: main
     method: stir-fried
     defining: napa cabbage 100, shiitake 50
     usual: fried tofu 50, wood ear 25, glass noodles 45, snow pea 35, carrot 25, soy sauce 16, vegetable oil 16, sesame oil 2
     occasional: seitan, oyster sauce, ginkgo nut, fermented tofu
-    names: { en: lo han jai, zh: 罗汉斋 }
+    names: { en: lo han jai, zh: 罗汉斋 | 罗汉上素 | 鼎湖上素 | 素什锦 | 上素 | 罗汉 }
   baked pork chop rice:
     course: main
     method: baked
@@ -588,7 +588,7 @@ dishes:
     defining: glutinous rice flour 35
     usual: sugar 14, desiccated coconut 5, peanut 10, milk 30
     occasional: sesame, cream
-    names: { zh: 糯米糍 | 擂沙汤圆 | 糖不甩 }
+    names: { zh: 糯米糍 | 擂沙汤圆 | 糖不甩 | 雪梅娘 }
   three stuffed treasures:
     course: starter
     method: pan-fried
@@ -597,3 +597,56 @@ dishes:
     usual: eggplant 55, bell pepper 45, tofu 55, black bean sauce 25, vegetable oil 14
     occasional: shrimp
     names: { zh: 煎酿三宝 }
+
+  fried prawn dumplings with salad cream:
+    course: starter
+    method: deep-fried
+    pieces: 3
+    defining: shrimp 65, wonton wrapper 30, vegetable oil 14
+    usual: mayonnaise 22, lard 5, sesame oil 1
+    occasional: celery
+    names: { zh: 明虾角 | 虾角 | 沙律虾角 | 沙律明虾角 | 沙律海鲜卷 }
+
+  seafood in a fried nest:
+    course: main
+    method: stir-fried
+    defining: shrimp 70, scallop 60, squid 60
+    usual: potato 80, vegetable 80, stir-fry sauce 30, vegetable oil 30
+    occasional: egg noodles, cashew, white fish
+    names: { zh: 雀巢海中宝 | 雀巢海鲜 | 雀巢三鲜 }
+
+  steamed chicken with fish maw:
+    course: starter
+    method: steamed
+    defining: chicken 100, fish maw 30
+    usual: shiitake 15, oyster sauce 8, soy sauce 5, sesame oil 2, cornstarch 4
+    names: { zh: 棉花鸡 }
+
+  duck feet in tofu skin:
+    course: starter
+    method: steamed
+    defining: duck feet 60, tofu skin 20
+    usual: pork 35, taro 30, oyster sauce 8, soy sauce 5
+    occasional: fish maw, sesame oil
+    names: { zh: 鸭脚扎 | 鸭扎 }
+
+  shark fin with scrambled egg:
+    course: main
+    method: stir-fried
+    defining: shark 50, egg 150
+    usual: bean sprouts 70, crab 30, ham 10, vegetable oil 22, salt 2
+    occasional: soy sauce, dried scallop
+    names: { zh: 桂花翅 | 桂花炒翅 | 炒桂花翅 }
+
+  peanut butter and condensed milk toast:
+    course: snack
+    defining: bread 70, peanut butter 22, condensed milk 20
+    usual: butter 6
+    names: { zh: 奶酱多 | 奶酱多士 }
+
+  fried peanut dumplings:
+    course: dessert
+    method: deep-fried
+    defining: wheat flour 45, peanut 16, vegetable oil 16
+    usual: sugar 16, sesame 5, egg 10, coconut 4
+    names: { zh: 油角 | 角仔 }

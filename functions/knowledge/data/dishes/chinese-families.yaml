@@ -11,7 +11,7 @@ dishes:
     defining: vegetable oil 24
     usual: pork 110, vegetable 170, wok aromatics 12, home-style wok seasoning 22
     occasional: egg white, chili
-    names: { zh: 炒 | 爆炒 | 爆 | 生炒 | 滑炒 | 熘 | 溜 | 滑溜 | 热炒 | 炒肉 }
+    names: { zh: 炒 | 爆炒 | 爆 | 生炒 | 滑炒 | 熘 | 溜 | 滑溜 | 热炒 | 炒肉 | 芫爆 | 油爆 | 火爆 | 火燎 | 烹 | 油泡 | 抄 | 干炒 | 快炒 | 过油肉 }
   plain stir-fried vegetables:
     course: side
     method: stir-fried
@@ -49,7 +49,7 @@ dishes:
     english: braised dish
     usual: chicken 200, vegetable 110, home-style wok seasoning 26, wok aromatics 12, vegetable oil 18, water 60
     occasional: doubanjiang
-    names: { zh: 干烧 | 焖 | 烩 | 扒 | 炖 | 煨 | 油焖 | 侉炖 }
+    names: { zh: 干烧 | 焖 | 烩 | 扒 | 炖 | 煨 | 油焖 | 侉炖 | 垮炖 | 跨炖 | 家焖 | 家炖 | 㸆 | 焖锅 }
   master-stock braised dish:
     course: starter
     method: stewed
@@ -75,7 +75,7 @@ dishes:
     main: cucumber
     english: cold dressed dish
     usual: cucumber 190, cold dish dressing 32, cilantro 4
-    names: { zh: 凉拌 | 拌 | 凉菜 | 冷盘 | 冷菜 | 炝拌 | 冷拼 | 温拌 }
+    names: { zh: 凉拌 | 拌 | 凉菜 | 冷盘 | 冷菜 | 炝拌 | 冷拼 | 温拌 | 巧拌 | 捞拌 | 舂 | 爽拌 | 手拍 }
   rice with topping:
     course: main
     generic: true
@@ -185,7 +185,7 @@ dishes:
     main: pork
     usual: chicken stock 330, pork 40, vegetable 70, wok aromatics 5, sesame oil 2, salt 1
     occasional: egg, soy sauce, dried shrimp, tofu
-    names: { zh: 例汤 | 老火汤 | 老火靓汤 | 炖汤 | 煲汤 | 瓦罐汤 | 炖盅 | 跷脚牛肉 }
+    names: { zh: 例汤 | 老火汤 | 老火靓汤 | 炖汤 | 煲汤 | 瓦罐汤 | 炖盅 | 跷脚牛肉 | 煨汤 | 滚汤 | 连锅汤 | 是日例汤 }
   chinese thick soup:
     course: soup
     method: boiled
@@ -212,7 +212,7 @@ dishes:
     defining: wheat noodles 260
     usual: pork bone broth 340, pork 50, bok choy 35, soy sauce 14, scallion 6, vegetable oil 8
     occasional: egg, sesame oil, chili oil, peanut, dried shrimp
-    names: { zh: 面 | 汤面条 | 手擀面 | 浇头面 | 抻面 | 饸饹 | 饸饹面 | 寿面 | 长寿面 }
+    names: { zh: 面 | 汤面条 | 手擀面 | 浇头面 | 抻面 | 饸饹 | 饸饹面 | 寿面 | 长寿面 | 揪面片 | 棍棍面 | 拨鱼 | 杂面 | 龙须面 | 猫耳面 | 铺盖面 }
   chinese tossed noodles:
     course: main
     method: boiled
@@ -221,7 +221,7 @@ dishes:
     defining: wheat noodles 280
     usual: soy sauce 20, vegetable oil 14, pork 50, scallion 8, sesame oil 3, cucumber 30
     occasional: sesame paste sauce, peanut, egg, chili oil
-    names: { en: ban mian, zh: 拌面 | 干拌面 | 干面 | 盖浇面 | 盖面 }
+    names: { en: ban mian, zh: 拌面 | 干拌面 | 干面 | 盖浇面 | 盖面 | 捞丁 | 干绍面 }
   chinese rice noodle soup:
     course: main
     method: boiled
@@ -248,7 +248,7 @@ dishes:
     main: lamb
     usual: lamb 90, vegetable oil 8, cumin 2, chili flakes 1.5, salt 1, sesame 1, soy sauce 3
     occasional: peanut, oyster sauce
-    names: { en: chuanr, zh: 烤串 | 串 | 烧烤 | 肉串 | 炸串 | 烤肉串 | 小串 }
+    names: { en: chuanr, zh: 烤串 | 串 | 烧烤 | 肉串 | 炸串 | 烤肉串 | 小串 | 肉扦子 | 馕坑肉 | 馕坑烤肉 | 烧烤拼盘 }
   chinese griddle bread:
     course: snack
     method: pan-fried
@@ -282,7 +282,7 @@ dishes:
     main: gizzard
     defining: vinegar 14, chili 14
     usual: gizzard 170, pickled vegetables 50, home-style wok seasoning 20, wok aromatics 12, vegetable oil 24
-    names: { zh: 酸辣鸡杂 | 醋溜 | 醋熘 }
+    names: { zh: 酸辣鸡杂 | 醋溜 | 醋熘 | 东安鸡 | 东安子鸡 }
   chinese pan-fried dish:
     course: main
     method: pan-fried
@@ -327,4 +327,4 @@ dishes:
     defining: chinese flaky pastry 55
     usual: red bean paste 35, egg 5, sugar 6
     occasional: sesame, peanut, walnut, salted egg
-    names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 }
+    names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 | 酥点 | 京八件 | 绿豆椪 | 方块酥 | 鸡仔饼 | 一口酥 | 榴莲饼 | 牛舌饼 | 荷花酥 | 枣花酥 }

@@ -88,7 +88,7 @@ dishes:
     defining: pork 100, egg 100, wood ear 45
     usual: cucumber 50, cabbage 40, velveting marinade 10, home-style wok seasoning 18, vegetable oil 26, sesame oil 2
     occasional: mandarin pancake, hoisin sauce
-    names: { en: moo shu | mu shu | moo shi | mu shu pork, zh: 木须肉 | 木樨肉 | 木须 | 木犀肉 }
+    names: { en: moo shu | mu shu | moo shi | mu shu pork, zh: 木须肉 | 木樨肉 | 木须 | 木犀肉 | 醋溜苜蓿 | 苜蓿肉 }
   minced pork with glass noodles:
     course: main
     method: stir-fried
@@ -415,7 +415,7 @@ dishes:
     main: pork ribs
     defining: pork ribs 130, potato 110, green bean 90
     usual: corn 60, eggplant 60, yellow bean paste 18, red braising sauce 22, vegetable oil 15
-    names: { zh: 东北乱炖 | 乱炖 | 铁锅炖 | 一锅出 | 大烩菜 | 排骨炖豆角 }
+    names: { zh: 东北乱炖 | 乱炖 | 铁锅炖 | 一锅出 | 大烩菜 | 排骨炖豆角 | 一锅鲜 | 大丰收 | 杀猪烩菜 | 柴锅炖 | 农家炖菜 }
   liu rou duan:
     course: main
     method: deep-fried
@@ -450,7 +450,7 @@ dishes:
     defining: mutton 260
     usual: salt 3, onion 30, garlic 8
     occasional: soy sauce
-    names: { zh: 手抓羊肉 | 手把肉 }
+    names: { zh: 手抓羊肉 | 手把肉 | 手抓肉 | 手扒肉 }
   lamb spine hot pot:
     course: main
     method: stewed
@@ -475,7 +475,7 @@ dishes:
     method: raw
     defining: cucumber 220
     usual: cold dish dressing 30, garlic 6
-    names: { en: smashed cucumber | pai huang gua, zh: 拍黄瓜 | 凉拌黄瓜 | 蒜泥黄瓜 | 刀拍黄瓜 | 手拍黄瓜 }
+    names: { en: smashed cucumber | pai huang gua, zh: 拍黄瓜 | 凉拌黄瓜 | 蒜泥黄瓜 | 刀拍黄瓜 | 手拍黄瓜 | 蓑衣黄瓜 | 酸辣瓜条 | 瓜条 }
   century egg with tofu:
     course: starter
     defining: silken tofu 220, century egg 60
@@ -536,7 +536,7 @@ dishes:
     main: chicken
     defining: corn 65, chicken 40
     usual: egg 25
-    names: { en: chicken corn soup | chicken sweetcorn soup | chicken sweet corn soup, zh: 鸡蓉玉米羹 | 玉米羹 | 粟米羹, vi: súp gà | súp bắp | súp ngô | súp gà ngô }
+    names: { en: chicken corn soup | chicken sweetcorn soup | chicken sweet corn soup, zh: 鸡蓉玉米羹 | 玉米羹 | 粟米羹 | 鸡粟米汤 | 粟米汤 | 鸡蓉粟米汤 | 鸡茸粟米汤 | 鸡肉粟米汤 | 鸡粒粟米汤 | 粟米鸡汤, vi: súp gà | súp bắp | súp ngô | súp gà ngô }
   west lake beef soup:
     like: chinese thick soup
     main: ground beef
@@ -745,7 +745,7 @@ dishes:
     method: pan-fried
     defining: egg 52
     usual: vegetable oil 7, soy sauce 3
-    names: { zh: 荷包蛋 | 金钱蛋 | 赛螃蟹 | 合菜盖帽 | 虎皮蛋 }
+    names: { zh: 荷包蛋 | 金钱蛋 | 赛螃蟹 | 合菜盖帽 | 虎皮蛋 | 摊鸡蛋 | 摊黄菜 }
   three-shred salad:
     course: starter
     defining: carrot 50
@@ -772,7 +772,7 @@ dishes:
     generic: true
     usual: rice flour 35, wheat flour 20, sugar 20, water 50
     occasional: egg, milk, sesame, peanut, walnut
-    names: { zh: 糕 | 蒸糕 | 发糕 | 蜂糕 | 松糕 | 糕点 }
+    names: { zh: 糕 | 蒸糕 | 发糕 | 蜂糕 | 松糕 | 糕点 | 发粿 | 重阳糕 | 棉花糕 | 定胜糕 | 白糖糕 | 钵仔糕 }
   salted egg yolk stir-fry:
     course: main
     method: deep-fried
@@ -780,7 +780,7 @@ dishes:
     main: shrimp
     defining: salted egg sauce 40
     usual: shrimp 160, starch batter 35, vegetable oil 18
-    names: { zh: 咸蛋黄焗 | 黄金焗, vi: chiên trứng muối | rang trứng muối | lắc trứng muối }
+    names: { zh: 咸蛋黄焗 | 黄金焗 | 黄金虾 | 黄金虾球 | 黄金蟹, vi: chiên trứng muối | rang trứng muối | lắc trứng muối }
   salted fish and tofu pot:
     course: main
     method: stewed
@@ -802,3 +802,86 @@ dishes:
     usual: home-style wok seasoning 20, vegetable oil 20, fermented black beans 5
     occasional: oyster sauce
     names: { zh: 辣椒炒肉 | 青椒炒肉 }
+
+  mustard cabbage rolls:
+    course: starter
+    defining: napa cabbage 190, mustard 12
+    usual: sugar 12, rice vinegar 14, salt 2
+    occasional: sesame oil
+    names: { zh: 芥末墩 | 芥末白菜 }
+
+  cabbage in sesame dressing:
+    course: starter
+    defining: napa cabbage 220, sesame paste sauce 45
+    usual: honey 10, black vinegar 10, sesame 3
+    names: { zh: 乾隆白菜 }
+
+  egg-dipped braise:
+    english: egg-battered dish
+    course: main
+    method: pan-fried
+    generic: true
+    main: tofu
+    defining: egg 70, vegetable oil 25
+    usual: tofu 240, wheat flour 20, chicken stock 60, soy sauce 10, wok aromatics 10
+    occasional: dried shrimp, sesame oil
+    names: { zh: 锅塌 | 锅㙮 }
+
+  paper-wrapped dish:
+    course: main
+    method: deep-fried
+    generic: true
+    main: chicken
+    usual: chicken 200, velveting marinade 15, soy sauce 10, oyster sauce 8, sesame oil 4, wok aromatics 10, vegetable oil 14
+    occasional: wheat flour, sesame, peanut
+    names: { zh: 纸包 | 纸包鸡 }
+
+  battered and glazed stir-fry:
+    english: crispy glazed dish
+    course: main
+    method: deep-fried
+    generic: true
+    main: pork
+    defining: vegetable oil 30
+    usual: pork 190, starch batter 55, soy sauce 12, sugar 16, black vinegar 12, wok aromatics 10
+    occasional: sesame
+    names: { zh: 焦溜 | 焦熘 | 抓炒 | 炸烹 | 焦炒 }
+
+  pork skin aspic:
+    course: starter
+    defining: pork rind 30
+    usual: water 140, soy sauce 12, garlic 6, black vinegar 8
+    occasional: sesame oil
+    names: { zh: 皮冻 | 肉皮冻 | 猪皮冻 | 豆酱冻 }
+
+  yunnan fried cheese:
+    course: starter
+    method: deep-fried
+    defining: cheese 70, vegetable oil 12
+    usual: sugar 10
+    names: { zh: 乳扇 | 乳饼 | 炸乳扇 }
+
+  three non-stick custard:
+    course: dessert
+    defining: egg yolk 80, sugar 45
+    usual: cornstarch 22, lard 20, water 50
+    names: { zh: 三不沾 }
+
+  rice in abalone sauce:
+    course: main
+    generic: true
+    main: abalone
+    defining: rice 200
+    usual: abalone 60, abalone sauce 70, broccoli 30
+    occasional: sesame oil
+    names: { zh: 捞饭 }
+
+  pot stew with flatbreads:
+    course: main
+    method: stewed
+    generic: true
+    main: chicken
+    defining: wheat flour 80
+    usual: chicken 220, vegetable 90, home-style wok seasoning 24, wok aromatics 14, vegetable oil 20, water 120
+    occasional: doubanjiang, cornmeal
+    names: { zh: 地锅 | 地锅鸡 | 粘卷子 | 贴卷子 }

@@ -59,7 +59,7 @@ dishes:
     pieces: 2
     english: plain steamed buns
     defining: bao dough 130
-    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片, ko: 꽃빵, th: หมั่นโถว }
+    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包, ko: 꽃빵, th: หมั่นโถว }
   corn wotou:
     course: side
     method: steamed
@@ -83,7 +83,7 @@ dishes:
     defining: wheat flour 70
     usual: shortening 18, water 38, egg 50, lettuce 15, sweet bean sauce 10
     occasional: ham, mayonnaise, sesame
-    names: { zh: 手抓饼 | 鸡蛋灌饼 | 酱香饼 | 抓饼 }
+    names: { zh: 手抓饼 | 鸡蛋灌饼 | 酱香饼 | 抓饼 | 草帽饼 }
   jianbing:
     course: snack
     method: pan-fried
@@ -91,7 +91,7 @@ dishes:
     defining: egg 50, wheat flour 55
     usual: mung bean 25, water 60, sweet bean sauce 15, vegetable oil 14, scallion 6, sesame 2, fermented tofu 3
     occasional: peanut, sausage
-    names: { en: jian bing, zh: 煎饼果子 | 杂粮煎饼 | 煎饼馃子 }
+    names: { en: jian bing, zh: 煎饼果子 | 杂粮煎饼 | 煎饼馃子 | 煎饼 }
   chinese meat pie:
     course: snack
     method: pan-fried
@@ -115,7 +115,7 @@ dishes:
     defining: wheat flour 65
     usual: sesame 6, vegetable oil 10, water 36, salt 1
     occasional: tahini, lard
-    names: { zh: 烧饼 | 芝麻烧饼 | 火烧 | 芝麻饼 }
+    names: { zh: 烧饼 | 芝麻烧饼 | 火烧 | 芝麻饼 | 火勺 | 螺丝转 | 锅魁 | 缸炉 | 蟹壳黄 | 油旋 | 麻饼 | 光饼 }
   roujiamo:
     course: snack
     main: pork belly
@@ -130,7 +130,7 @@ dishes:
     defining: wheat flour 50, vegetable oil 17
     usual: water 26, salt 1
     occasional: egg, milk
-    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | roti goreng, ms: cakoi, zh: 油条 | 油炸鬼 | 馃子 }
+    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | roti goreng, ms: cakoi, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 }
   congee:
     course: main
     method: boiled
@@ -139,7 +139,7 @@ dishes:
     defining: rice 130, water 300
     usual: salt 1
     occasional: soy sauce, sesame oil, peanut, chicken stock, youtiao, dried scallop
-    names: { en: jook | rice congee, ru: конджи, th: โจ๊ก | ข้าวต้มกุ๊ย, zh: 粥 | 白粥 | 稀饭 | 砂锅粥 | 生滚粥 | 及第粥, ja: おかゆ | お粥, id: bubur | bubur polos, ms: bubur | bubur nasi | bubur kosong | moi }
+    names: { en: jook | rice congee, ru: конджи, th: โจ๊ก | ข้าวต้มกุ๊ย, zh: 粥 | 白粥 | 稀饭 | 砂锅粥 | 生滚粥 | 及第粥 | 棒渣粥 | 棒碴粥 | 棒子面粥 | 玉米碴粥 | 大碴粥 | 泡饭 | 糜, ja: おかゆ | お粥, id: bubur | bubur polos, ms: bubur | bubur nasi | bubur kosong | moi }
   century egg and pork congee:
     like: congee
     defining: century egg 35, pork 45
@@ -252,13 +252,13 @@ dishes:
     defining: wheat noodles 300, chili flakes 4
     usual: vegetable oil 26, soy sauce 15, black vinegar 12, garlic 8, bok choy 40, bean sprouts 25
     occasional: pork, egg, sesame
-    names: { en: biangbiang noodles, zh: 油泼面 | 油泼扯面 | 扯面 }
+    names: { en: biangbiang noodles, zh: 油泼面 | 油泼扯面 | 扯面 | 𰻝𰻝面 | 油泼拌面 }
   saozi noodles:
     like: chinese noodle bowl
     english: sour and spicy minced pork noodles
     defining: pork 55, black vinegar 16
     usual: tofu 22, egg 18, wood ear 12, carrot 18, chili oil 10
-    names: { zh: 臊子面 | 岐山臊子面 }
+    names: { zh: 臊子面 | 岐山臊子面 | 哨子面 | 绍子面 }
   scallion oil noodles:
     course: main
     method: boiled
@@ -372,13 +372,13 @@ dishes:
     method: stewed
     defining: intestine 70, lung 55
     usual: wheat flour 65, fried tofu 35, master stock 240, fermented tofu 4
-    names: { zh: 卤煮 | 卤煮火烧 | 炒肝 }
+    names: { zh: 卤煮 | 卤煮火烧 | 炒肝 | 炖吊子 | 吊子 }
   quick-boiled tripe:
     course: starter
     method: boiled
     defining: tripe 150
     usual: sesame paste sauce 42, cilantro 5
-    names: { zh: 爆肚 }
+    names: { zh: 爆肚 | 肚仁 | 肚领 }
   tangyuan:
     course: dessert
     method: boiled
@@ -387,7 +387,7 @@ dishes:
     defining: glutinous rice flour 55
     usual: black sesame 16, sugar 20, lard 7, water 150
     occasional: peanut
-    names: { en: tang yuan | glutinous rice balls, zh: 汤圆 | 元宵 | 圆子 | 小圆子 }
+    names: { en: tang yuan | glutinous rice balls, zh: 汤圆 | 元宵 | 圆子 | 小圆子 | 汤团 }
   rice balls in sweet rice wine:
     course: dessert
     method: boiled
@@ -503,7 +503,7 @@ dishes:
     defining: wheat flour 45, vegetable oil 16
     usual: sugar 10, sesame 2
     occasional: egg, peanut
-    names: { zh: 麻花 | 馓子 }
+    names: { zh: 麻花 | 馓子 | 排叉 | 麻叶 }
   sachima:
     course: dessert
     method: deep-fried
@@ -511,7 +511,7 @@ dishes:
     defining: wheat flour 25, egg 16
     usual: corn syrup 20, vegetable oil 12
     occasional: sesame, raisin, milk powder
-    names: { zh: 沙琪玛 | 萨其马 }
+    names: { zh: 沙琪玛 | 萨其马 | 萨琪玛 }
   chinese walnut cookie:
     course: dessert
     method: baked
@@ -589,3 +589,124 @@ dishes:
     usual: water 90, tomato 60, soy sauce 10, vegetable oil 12
     occasional: egg, lamb
     names: { zh: 栲栳栳 | 莜面鱼鱼 }
+
+  pot-side corn cakes:
+    course: side
+    method: baked
+    defining: cornmeal 90
+    usual: water 70, wheat flour 25, sugar 6
+    occasional: egg, milk, soy
+    names: { zh: 贴饼子 | 贴饽饽 | 玉米贴饼 | 锅贴饼子 | 糊饼 | 烀饼 }
+
+  cornmeal vegetable buns:
+    course: side
+    method: steamed
+    defining: cornmeal 80, leafy greens 110
+    usual: water 60, wheat flour 20, soy sauce 6, sesame oil 5
+    occasional: egg, dried shrimp, ground pork
+    names: { zh: 菜团子 | 野菜团子 }
+
+  fried starch sausage:
+    course: snack
+    method: pan-fried
+    defining: potato starch 80, vegetable oil 25
+    usual: water 90, garlic 8, salt 2
+    occasional: wheat flour, lard
+    names: { zh: 灌肠 | 炸灌肠 | 煎灌肠 }
+
+  fried mung bean rolls:
+    course: snack
+    method: deep-fried
+    defining: mung bean 120, vegetable oil 22
+    usual: wheat flour 20, carrot 30, cilantro 5, salt 2
+    occasional: ground pork, soy sauce, egg
+    names: { zh: 咯吱 | 咯吱盒 | 饹馇 | 炸咯吱 | 饹馇盒 }
+
+  stir-fried dough drops:
+    course: main
+    method: stir-fried
+    main: pork
+    defining: wheat flour 130, vegetable oil 22
+    usual: water 90, pork 50, vegetable 90, soy sauce 14, wok aromatics 8
+    occasional: egg, edamame
+    names: { zh: 炒疙瘩 | 炒猫耳朵 | 炒麻食 }
+
+  zucchini egg pancake:
+    course: snack
+    method: pan-fried
+    defining: wheat flour 70, egg 50, zucchini 110
+    usual: water 40, vegetable oil 12, salt 2
+    occasional: soy sauce, sesame oil, dried shrimp
+    names: { zh: 糊塌子 }
+
+  chinese egg pancake:
+    course: snack
+    method: pan-fried
+    defining: wheat flour 70, egg 70
+    usual: water 70, scallion 10, vegetable oil 12, salt 2
+    occasional: sesame, sweet bean sauce
+    names: { zh: 鸡蛋饼 | 葱花蛋饼 }
+
+  ai wo wo:
+    english: sticky rice balls with nut filling
+    course: dessert
+    method: steamed
+    defining: sticky rice 110
+    usual: sugar 20, sesame 8, walnut 8, wheat flour 6
+    occasional: peanut, hawthorn
+    names: { zh: 艾窝窝 }
+
+  syrup-soaked fried dough:
+    course: dessert
+    method: deep-fried
+    defining: wheat flour 55, sugar 35, vegetable oil 22
+    usual: water 20, sesame 3
+    occasional: egg, honey
+    names: { zh: 糖耳朵 | 蜜三刀 | 蜜麻花 | 江米条 | 蛋散 | 糖油饼 }
+
+  laughing sesame balls:
+    course: dessert
+    method: deep-fried
+    defining: wheat flour 55, sesame 10, vegetable oil 20
+    usual: sugar 22, egg 15
+    occasional: lard
+    names: { zh: 开口笑 | 笑口枣 }
+
+  chinese roll:
+    english: roll
+    course: starter
+    generic: true
+    usual: spring roll wrapper 40, vegetable 60, vegetable oil 10, soy sauce 5
+    occasional: egg, tofu skin, mayonnaise, sesame, shrimp
+    names: { zh: 卷 }
+
+  chinese meatballs:
+    english: meatballs
+    course: main
+    generic: true
+    main: ground pork
+    usual: ground pork 190, egg 25, cornstarch 20, soy sauce 12, wok aromatics 10, vegetable oil 18
+    occasional: wheat flour, sesame oil, oyster sauce
+    names: { zh: 丸子 | 肉圆子 | 南煎丸子 | 焦熘丸子 }
+
+  fruit in yogurt:
+    course: dessert
+    defining: fruit 220
+    usual: yogurt 140, sugar 10
+    occasional: coconut milk, tapioca pearls, tree nut, sandwich cookie
+    names: { zh: 水果捞 | 酸奶捞 | 芒果捞 | 什果捞 | 杂果捞 }
+
+  tsampa:
+    english: Tibetan barley dough
+    course: side
+    defining: barley 120
+    usual: butter 20, tea 50, sugar 8
+    occasional: cheese
+    names: { zh: 糌粑 }
+
+  pot-edge rice soup:
+    course: soup
+    defining: rice flour 60
+    usual: water 380, clam 30, dried shrimp 4, shiitake 10, celery 10, fish sauce 6
+    occasional: squid, soy sauce
+    names: { zh: 锅边糊 | 鼎边糊 | 鼎边趖 }

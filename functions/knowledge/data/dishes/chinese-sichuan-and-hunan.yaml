@@ -132,7 +132,7 @@ dishes:
     like: hot pot
     defining: mala sauce 55
     usual: beef tallow 20, tripe 50, sesame oil 10, sesame paste sauce 0
-    names: { en: mala hot pot, zh: 麻辣火锅 | 重庆火锅 | 鸳鸯锅 | 麻辣锅 | 牛油锅底 | 麻辣锅底 }
+    names: { en: mala hot pot, zh: 麻辣火锅 | 重庆火锅 | 鸳鸯锅 | 麻辣锅 | 牛油锅底 | 麻辣锅底 | 九宫格 | 红锅 | 牛油锅 }
   hot pot broth:
     course: soup
     method: boiled
@@ -270,7 +270,7 @@ dishes:
     defining: cornstarch 28, water 190
     usual: red oil dressing 36, scallion 5, peanut 6
     occasional: fermented black beans
-    names: { en: liangfen, zh: 凉粉 | 川北凉粉 | 伤心凉粉 }
+    names: { en: liangfen, zh: 凉粉 | 川北凉粉 | 伤心凉粉 | 碗托 | 碗坨 | 碗秃 | 米豆腐 | 豌豆粉 }
   ice jelly:
     course: dessert
     defining: water 230, brown sugar 24

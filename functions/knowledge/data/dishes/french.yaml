@@ -574,7 +574,7 @@ dishes:
     method: baked
     defining: croissant dough 72
     occasional: almond
-    names: { en: butter croissant | croiss | crossiant | crescent roll, es: cruasán | medialuna | cuernito, it: cornetto, de: gipfeli | kipferl | buttercroissant | hörnchen | schinkenhörnchen-, pl: rogalik, ru: круассан, uk: круасан, bg: кроасан, el: κρουασάν, tr: kruvasan, ar: كرواسون, he: קרואסון, hi: क्रोइसैन, th: ครัวซองต์, vi: bánh sừng bò, zh: 可颂 | 牛角包 | 羊角面包, ja: クロワッサン, ko: 크루아상 | 크로와상, id: cromboloni | kroisan }
+    names: { en: butter croissant | croiss | crossiant | crescent roll, es: cruasán | medialuna | cuernito, it: cornetto, de: gipfeli | kipferl | buttercroissant | hörnchen | schinkenhörnchen-, pl: rogalik, ru: круассан, uk: круасан, bg: кроасан, el: κρουασάν, tr: kruvasan, ar: كرواسون, he: קרואסון, hi: क्रोइसैन, th: ครัวซองต์, vi: bánh sừng bò, zh: 可颂 | 牛角包 | 羊角面包 | 牛角面包 | 牛角 | 羊角包, ja: クロワッサン, ko: 크루아상 | 크로와상, id: cromboloni | kroisan }
 
   pain au chocolat:
     course: dessert
@@ -715,7 +715,7 @@ dishes:
     method: baked
     defining: choux pastry 34, pastry cream 58
     occasional: almond
-    names: { fr: chou à la crème | chouquette | religieuse, de: windbeutel, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento }
+    names: { fr: chou à la crème | chouquette | religieuse, de: windbeutel, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento }
 
   éclair:
     course: dessert

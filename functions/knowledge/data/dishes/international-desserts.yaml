@@ -14,7 +14,7 @@ dishes:
     defining: sponge 120
     usual: buttercream 50
     occasional: almond, walnut, hazelnut
-    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos, fr: gâteau | fondant aux | moelleux aux, it: torta | tortino, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo, nl: taart | gebak, sv: tårta | kaka, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта, el: κέικ | τούρτα, tr: kek | yaş pasta | ıslak kek, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
+    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos, fr: gâteau | fondant aux | moelleux aux, it: torta | tortino, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo, nl: taart | gebak, sv: tårta | kaka, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта, el: κέικ | τούρτα, tr: kek | yaş pasta | ıslak kek, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
 
   tart:
     course: dessert
@@ -46,7 +46,7 @@ dishes:
     generic: true
     usual: cream 65, egg 25, sugar 20, gelatin 1
     occasional: chocolate
-    names: { es: mousse, fr: mousse, pt: musse, pl: mus, cs: pěna, ru: мусс, uk: мус, bg: мус, el: μους, ar: موس, he: מוס, hi: मूस, th: มูส, zh: 慕斯, ja: ムース, ko: 무스, tr: mus }
+    names: { es: mousse, fr: mousse, pt: musse, pl: mus, cs: pěna, ru: мусс, uk: мус, bg: мус, el: μους, ar: موس, he: מוס, hi: मूस, th: มูส, zh: 慕斯 | 慕司 | 幕斯 | 慕丝, ja: ムース, ko: 무스, tr: mus }
 
   muffin:
     course: dessert
@@ -73,7 +73,7 @@ dishes:
     defining: cream cheese 95
     usual: biscuit crumb base 35, sugar 29, egg 20, cream 20
     occasional: gelatin
-    names: { en: new york cheesecake | cheese cake | ny cheesecake, es: tarta de queso | pastel de queso | pay de queso, fr: gâteau au fromage, nl: kwarktaart | monchoutaart | monchou, cs: tvarohový dort, ru: чизкейк, uk: чізкейк, bg: чийзкейк, el: τσιζκέικ, ar: تشيز كيك | تشيزكيك, he: עוגת גבינה, hi: चीज़केक, th: ชีสเค้ก, vi: bánh phô mai, ms: kek keju, zh: 芝士蛋糕 | 乳酪蛋糕 | 起司蛋糕, ja: チーズケーキ | レアチーズ | ベイクドチーズ | バスチー, ko: 치즈케이크, tr: çizkek }
+    names: { en: new york cheesecake | cheese cake | ny cheesecake, es: tarta de queso | pastel de queso | pay de queso, fr: gâteau au fromage, nl: kwarktaart | monchoutaart | monchou, cs: tvarohový dort, ru: чизкейк, uk: чізкейк, bg: чийзкейк, el: τσιζκέικ, ar: تشيز كيك | تشيزكيك, he: עוגת גבינה, hi: चीज़केक, th: ชีสเค้ก, vi: bánh phô mai, ms: kek keju, zh: 芝士蛋糕 | 乳酪蛋糕 | 起司蛋糕 | 纽约芝士 | 纽约芝士蛋糕 | 半熟芝士 | 轻乳酪 | 轻乳酪蛋糕 | 重乳酪 | 重乳酪蛋糕 | 重芝士 | 巴斯克 | 生乳酪, ja: チーズケーキ | レアチーズ | ベイクドチーズ | バスチー, ko: 치즈케이크, tr: çizkek }
 
   chocolate cake:
     course: dessert
@@ -89,7 +89,7 @@ dishes:
     defining: dark chocolate 55, egg 45
     usual: butter 40, sugar 38, wheat flour 24, ice cream 70
     occasional: almond, hazelnut
-    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant, it: tortino al cioccolato, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας, zh: 熔岩蛋糕 | 心太软, ja: フォンダンショコラ, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา, pl: fondant czekoladowy | fondant }
+    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant, it: tortino al cioccolato, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา, pl: fondant czekoladowy | fondant }
 
   brownie:
     course: dessert
@@ -112,7 +112,7 @@ dishes:
     defining: milk 100
     usual: sugar 18, cream 10, milk powder 5, wafer 5
     occasional: soy lecithin
-    names: { en: ice cream cone | vanilla cone | soft ice cream, de: softeis, pt: casquinha, nl: softijs, sv: mjukglass, zh: 甜筒 | 霜淇淋, ja: ソフトクリーム, ko: 소프트아이스크림 }
+    names: { en: ice cream cone | vanilla cone | soft ice cream, de: softeis, pt: casquinha, nl: softijs, sv: mjukglass, zh: 甜筒 | 霜淇淋 | 圆筒 | 暴风雪, ja: ソフトクリーム, ko: 소프트아이스크림 }
 
   sorbet:
     course: dessert
@@ -133,7 +133,7 @@ dishes:
     course: dessert
     usual: juice 60, sugar 10, water 15
     occasional: milk
-    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé, nl: waterijsje, zh: 冰棒, vi: kem que, id: es lilin | es mambo }
+    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé, nl: waterijsje, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo }
 
   fruit salad:
     course: dessert

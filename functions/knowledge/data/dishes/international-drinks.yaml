@@ -40,7 +40,7 @@ dishes:
     main: milk
     defining: milk 180, espresso 40
     occasional: cocoa
-    names: { es: capuchino, de: wiener melange, pt: capuccino, ru: капучино, uk: капучино, bg: капучино, el: καπουτσίνο, tr: kapuçino, ar: كابتشينو, he: קפוצ'ינו, hi: कैपुचीनो, th: คาปูชิโน่, id: kapucino | capucino | cappucino | capuccino | capcin, zh: 卡布奇诺, ja: カプチーノ, ko: 카푸치노 }
+    names: { es: capuchino, de: wiener melange, pt: capuccino, ru: капучино, uk: капучино, bg: капучино, el: καπουτσίνο, tr: kapuçino, ar: كابتشينو, he: קפוצ'ינו, hi: कैपुचीनो, th: คาปูชิโน่, id: kapucino | capucino | cappucino | capuccino | capcin, zh: 卡布奇诺 | 卡布基诺 | 卡布其诺 | 卡布奇洛, ja: カプチーノ, ko: 카푸치노 }
 
   flat white:
     course: drink

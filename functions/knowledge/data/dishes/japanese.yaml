@@ -805,7 +805,7 @@ dishes:
     english: chicken and egg rice bowl
     defining: short-grain rice 260, chicken thigh 90, egg 95
     usual: onion 40, japanese simmering sauce 70
-    names: { en: oyako don, zh: 亲子丼, ja: 親子丼 | 木の葉丼, ko: 오야코동 }
+    names: { en: oyako don, zh: 亲子丼 | 亲子饭 | 亲子盖饭, ja: 親子丼 | 木の葉丼, ko: 오야코동 }
   katsudon:
     course: main
     method: deep-fried

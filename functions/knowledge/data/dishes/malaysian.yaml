@@ -96,7 +96,7 @@ dishes:
     defining: laksa paste 45
     usual: rice vermicelli 210, coconut milk 150, chicken stock 240, shrimp 45, fried tofu 28, kamaboko 25, bean sprouts 35, egg 25
     occasional: cockle, evaporated milk, egg noodles
-    names: { en: curry laksa | laksa lemak | curry mee, ru: лакса, id: laksa, ms: laksa | kari laksa | laksa sarawak | laksa nyonya | laksa lemak | bihun kari, zh: 叻沙 | 咖喱面 | 喇沙, ja: ラクサ, ko: 락사 }
+    names: { en: curry laksa | laksa lemak | curry mee, ru: лакса, id: laksa, ms: laksa | kari laksa | laksa sarawak | laksa nyonya | laksa lemak | bihun kari, zh: 叻沙 | 咖喱面 | 喇沙 | 沙叻, ja: ラクサ, ko: 락사 }
   asam laksa:
     course: main
     method: boiled
@@ -169,7 +169,7 @@ dishes:
     defining: wheat flour 65
     usual: ghee 9, margarine 9, water 35, condensed milk 4, dal 70
     occasional: egg
-    names: { en: roti prata | prata | roti chanai, id: roti canai | roti maryam | roti cane | canai | maryam, ms: roti canai | roti kosong | canai | roti banjir | roti prata | prata | roti kahwin canai, zh: 印度煎饼 | 印度飞饼 | 飞饼 }
+    names: { en: roti prata | prata | roti chanai, id: roti canai | roti maryam | roti cane | canai | maryam, ms: roti canai | roti kosong | canai | roti banjir | roti prata | prata | roti kahwin canai, zh: 印度煎饼 | 印度飞饼 | 飞饼 | 抛饼 }
   roti telur:
     like: roti canai
     english: flaky flatbread with egg

@@ -151,7 +151,7 @@ dishes:
     defining: wheat flour 40, egg 55
     usual: water 40, vegetable oil 10, scallion 5, soy sauce 8
     occasional: cheese, ham
-    names: { zh: 蛋饼 | 鸡蛋饼 }
+    names: { zh: 蛋饼 }
   pepper bun:
     course: snack
     method: baked
@@ -215,3 +215,11 @@ dishes:
     usual: chili 5, garlic 5, vegetable oil 8, soy sauce 4
     occasional: fermented black beans
     names: { zh: 丁香花生 | 小鱼花生 | 小鱼干花生 }
+
+  red tortoise cake:
+    course: dessert
+    method: steamed
+    defining: glutinous rice flour 45
+    usual: red bean paste 40, water 30, sugar 10
+    occasional: peanut, sesame
+    names: { zh: 红龟粿 | 草仔粿 | 茶粿 | 叶儿粑 | 艾粄, en: ang ku kueh }

@@ -741,7 +741,7 @@ dishes:
     defining: tea 300, kumquat 22
     usual: sugar 26
     occasional: honey
-    names: { vi: trà tắc | trà quất, zh: 金桔柠檬 }
+    names: { vi: trà tắc | trà quất, zh: 金桔柠檬 | 冰桔茶 | 冰橘茶 | 金桔茶 }
   vietnamese steamed dish:
     course: main
     method: steamed

@@ -23,7 +23,7 @@ lager:
   usda: 93101000
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
-  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia, fr: bière blonde, it: birra bionda | birra chiara, de: pils | helles | kellerbier | zwickl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo, cs: ležák | plzeň, ru: лагер | светлое пиво, uk: лагер | світле пиво, bg: светла бира, el: λάγκερ, tr: lager, ar: لاغر, he: לאגר, hi: लागर, th: สิงห์ | ลีโอ, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒, ja: ラガー, ko: 라거 | 카스 | 테라 }
+  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia, fr: bière blonde, it: birra bionda | birra chiara, de: pils | helles | kellerbier | zwickl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo, cs: ležák | plzeň, ru: лагер | светлое пиво, uk: лагер | світле пиво, bg: светла бира, el: λάγκερ, tr: lager, ar: لاغر, he: לאגר, hi: लागर, th: สิงห์ | ลีโอ, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏, ja: ラガー, ko: 라거 | 카스 | 테라 }
 
 light beer:
   is: beer
@@ -325,7 +325,7 @@ baijiu:
   usda: 173664
   nearest: true
   per100g: { kcal: 295, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 42.1 }
-  names: { en: moutai | maotai | kaoliang | erguotou, zh: 白酒 | 茅台 | 二锅头 | 五粮液 | 高粱酒, ko: 고량주 }
+  names: { en: moutai | maotai | kaoliang | erguotou, zh: 白酒 | 茅台 | 二锅头 | 五粮液 | 高粱酒 | 牛栏山 | 江小白 | 劲酒 | 汾酒 | 老白干 | 泸州老窖 | 剑南春 | 小烧, ko: 고량주 }
 
 vodka:
   is: spirits

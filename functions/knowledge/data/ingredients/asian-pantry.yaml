@@ -107,7 +107,7 @@ ginseng:
   nearest: true
   per100g: { kcal: 72, protein: 1.5, carb: 17.3, fat: 0.2, fibre: 3.3, sugar: 2.9, sodium: 5 }
   serving: 8
-  names: { ru: женьшень, th: โสม, vi: nhân sâm | sâm, zh: 人参 | 花旗参 | 西洋参, ja: 高麗人参, ko: 인삼 | 수삼 | 홍삼 }
+  names: { ru: женьшень, th: โสม, vi: nhân sâm | sâm, zh: 人参 | 花旗参 | 西洋参 | 高丽参, ja: 高麗人参, ko: 인삼 | 수삼 | 홍삼 }
 
 snow fungus:
   is: mushroom
@@ -115,7 +115,7 @@ snow fungus:
   nearest: true
   per100g: { kcal: 25, protein: 0.5, carb: 6.8, fat: 0, fibre: 0, sugar: 0, sodium: 9 }
   serving: 40
-  names: { en: tremella, vi: nấm tuyết, zh: 银耳 | 雪耳 | 白木耳, ja: 白きくらげ }
+  names: { en: tremella, vi: nấm tuyết, zh: 银耳 | 雪耳 | 白木耳 | 金耳, ja: 白きくらげ }
 
 cordyceps flower:
   is: mushroom

@@ -89,7 +89,7 @@ oyster sauce:
   tags: [sugar]
   role: sauce
   serving: 18
-  names: { en: oyster flavored sauce, es: salsa de ostras | salsa de ostión, fr: sauce d'huître | sauce aux huîtres | sauce huître, it: salsa di ostriche, de: austernsauce | austernsoße, pt: molho de ostra, nl: oestersaus, sv: ostronsås, pl: sos ostrygowy, cs: ústřicová omáčka, ru: устричный соус, uk: устричний соус, bg: сос от стриди | стриден сос, el: σάλτσα στρειδιών, tr: istiridye sosu, ar: صلصة المحار, he: רוטב צדפות, hi: ऑयस्टर सॉस, th: น้ำมันหอย | ซอสหอยนางรม, vi: dầu hào | dầu hàu | sốt dầu hào, id: saus tiram | saos tiram | saori, ms: sos tiram | masak sos tiram, zh: 蚝油 | 蚝皇, ja: オイスターソース, ko: 굴소스 }
+  names: { en: oyster flavored sauce, es: salsa de ostras | salsa de ostión, fr: sauce d'huître | sauce aux huîtres | sauce huître, it: salsa di ostriche, de: austernsauce | austernsoße, pt: molho de ostra, nl: oestersaus, sv: ostronsås, pl: sos ostrygowy, cs: ústřicová omáčka, ru: устричный соус, uk: устричний соус, bg: сос от стриди | стриден сос, el: σάλτσα στρειδιών, tr: istiridye sosu, ar: صلصة المحار, he: רוטב צדפות, hi: ऑयस्टर सॉस, th: น้ำมันหอย | ซอสหอยนางรม, vi: dầu hào | dầu hàu | sốt dầu hào, id: saus tiram | saos tiram | saori, ms: sos tiram | masak sos tiram, zh: 蚝油 | 蚝皇 | 耗油 | 毫油, ja: オイスターソース, ko: 굴소스 }
 
 vegetarian oyster sauce:
   is: soy
@@ -345,7 +345,7 @@ shaoxing wine:
   tags: [alcohol]
   role: seasoning
   serving: 10
-  names: { en: shaoxing | chinese cooking wine | cooking wine | chinese rice wine | huangjiu | huadiao | shaohsing, zh: 料酒 | 黄酒 | 绍兴酒 | 花雕 | 绍酒, ja: 紹興酒, ko: 소흥주 }
+  names: { en: shaoxing | chinese cooking wine | cooking wine | chinese rice wine | huangjiu | huadiao | shaohsing, zh: 料酒 | 黄酒 | 绍兴酒 | 花雕 | 绍酒 | 太雕酒 | 太雕 | 女儿红 | 加饭酒, ja: 紹興酒, ko: 소흥주 }
 
 pomegranate molasses:
   is: pomegranate

@@ -7,7 +7,7 @@ fish:
   tags: [fish]
   role: protein
   serving: 150
-  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pescaíto | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí, ru: рыба | рыбный | рыбка, uk: риба | рибний, bg: риба | рибен | рибна | рибни | рибено, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 }
+  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pescaíto | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí, ru: рыба | рыбный | рыбка, uk: риба | рибний, bg: риба | рибен | рибна | рибни | рибено, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 }
 
 white fish:
   is: fish
@@ -19,7 +19,7 @@ salmon:
   is: fish
   usda: 175168
   per100g: { kcal: 206, protein: 22.1, carb: 0, fat: 12.4, fibre: 0, sugar: 0, sodium: 61 }
-  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte, pt: salmão, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば, ko: 연어 | 사케동 | 살몬 }
+  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte, pt: salmão, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば, ko: 연어 | 사케동 | 살몬 }
 
 smoked salmon:
   is: salmon
@@ -266,7 +266,7 @@ sole:
   usda: 174197
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   serving: 170
-  names: { en: dover sole | lemon sole | petrale | megrim | slip sole | witch sole | grey sole | gray sole | rex sole | torbay sole | sogliola, es: lenguado, fr: sole | limande, it: sogliola, de: seezunge | rotzunge, pt: linguado, nl: zeetong | sliptong | tongfilet | tong | tongschar, sv: sjötunga | bergtunga | rödtunga, pl: sola, cs: mořský jazyk, ru: морской язык, uk: морський язик, bg: морски език, el: γλώσσα, tr: dil balığı, ar: سمك موسى, he: דג סול | סול, hi: सोल मछली, th: ปลาลิ้นหมา, vi: cá lưỡi trâu, id: ikan lidah, ms: ikan lidah, zh: 龙利鱼 | 龙利 | 鳎鱼 | 鳎目 | 鳎, ja: 舌平目 | 舌びらめ, ko: 서대 }
+  names: { en: dover sole | lemon sole | petrale | megrim | slip sole | witch sole | grey sole | gray sole | rex sole | torbay sole | sogliola, es: lenguado, fr: sole | limande, it: sogliola, de: seezunge | rotzunge, pt: linguado, nl: zeetong | sliptong | tongfilet | tong | tongschar, sv: sjötunga | bergtunga | rödtunga, pl: sola, cs: mořský jazyk, ru: морской язык, uk: морський язик, bg: морски език, el: γλώσσα, tr: dil balığı, ar: سمك موسى, he: דג סול | סול, hi: सोल मछली, th: ปลาลิ้นหมา, vi: cá lưỡi trâu, id: ikan lidah, ms: ikan lidah, zh: 龙利鱼 | 龙利 | 鳎鱼 | 鳎目 | 鳎 | 舌头鱼 | 塔嘛鱼 | 鳎目鱼 | 龙脷 | 挞沙, ja: 舌平目 | 舌びらめ, ko: 서대 }
 
 plaice:
   is: white fish
@@ -323,7 +323,7 @@ grouper:
   usda: 171963
   per100g: { kcal: 118, protein: 24.8, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 53 }
   serving: 170
-  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα, tr: lagos | orfoz | lahos, ar: هامور | وقار | ناجل | لقز, he: לוקוס, hi: ग्रूपर, th: ปลาเก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块, ja: クエ | くえ, ko: 다금바리 | 능성어 }
+  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα, tr: lagos | orfoz | lahos, ar: هامور | وقار | ناجل | لقز, he: לוקוס, hi: ग्रूपर, th: ปลาเก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
 
 tilefish:
   is: white fish
@@ -414,7 +414,7 @@ pomfret:
   usda: 173683
   nearest: true
   per100g: { kcal: 211, protein: 23.7, carb: 0, fat: 12.1, fibre: 0, sugar: 0, sodium: 76 }
-  names: { en: pompano | paplet | monchong, es: palometa | pámpano | reineta | japuta | cojinova, ar: زبيدي, hi: पॉम्फ्रेट | पापलेट, th: ปลาจะละเม็ด, vi: cá chim, id: bawal, ms: bawal, zh: 鲳鱼 | 鲳, ja: マナガツオ, ko: 병어 }
+  names: { en: pompano | paplet | monchong, es: palometa | pámpano | reineta | japuta | cojinova, ar: زبيدي, hi: पॉम्फ्रेट | पापलेट, th: ปลาจะละเม็ด, vi: cá chim, id: bawal, ms: bawal, zh: 鲳鱼 | 鲳 | 平鱼 | 仓鱼 | 昌鱼, ja: マナガツオ, ko: 병어 }
 
 croaker:
   is: fish
@@ -429,7 +429,7 @@ hairtail:
   nearest: true
   per100g: { kcal: 158, protein: 23.6, carb: 0, fat: 6.3, fibre: 0, sugar: 0, sodium: 66 }
   tags: [scaleless]
-  names: { en: beltfish | ribbonfish | cutlassfish | scabbardfish | scabbard fish, it: pesce sciabola | spatola | pesce spatola | pesce bandiera, pt: peixe-espada, id: layur, zh: 带鱼 | 白带鱼, ja: 太刀魚 | タチウオ, ko: 갈치, vi: cá hố, fr: sabre }
+  names: { en: beltfish | ribbonfish | cutlassfish | scabbardfish | scabbard fish, it: pesce sciabola | spatola | pesce spatola | pesce bandiera, pt: peixe-espada, id: layur, zh: 带鱼 | 白带鱼 | 刀鱼 | 牙带, ja: 太刀魚 | タチウオ, ko: 갈치, vi: cá hố, fr: sabre }
 
 milkfish:
   is: fish
@@ -490,7 +490,7 @@ freshwater fish:
   usda: 174185
   nearest: true
   per100g: { kcal: 162, protein: 22.9, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 63 }
-  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará, pl: lin | płoć, cs: amur | lín, ru: плотва | речная рыба | чир | пелядь, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子, ja: いわな | 山女, bg: бял амур, sv: lake | harr | braxen }
+  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará, pl: lin | płoć, cs: amur | lín, ru: плотва | речная рыба | чир | пелядь, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼, ja: いわな | 山女, bg: бял амур, sv: lake | harr | braxen }
 
 perch:
   is: fish
@@ -602,7 +602,7 @@ fish maw:
   nearest: true
   per100g: { kcal: 84, protein: 20.4, carb: 0, fat: 0.3, fibre: 0, sugar: 0, sodium: 134 }
   serving: 40
-  names: { en: swim bladder | isinglass, th: กระเพาะปลา, vi: bong bóng cá, zh: 花胶 | 鱼肚 | 鱼鳔 | 鱼泡 }
+  names: { en: swim bladder | isinglass, th: กระเพาะปลา, vi: bong bóng cá, zh: 花胶 | 鱼肚 | 鱼鳔 | 鱼泡 | 广肚 }
 
 fish roe:
   is: fish
@@ -660,7 +660,7 @@ surimi:
   sometimes: [soy]
   tags: [processed]
   serving: 60
-  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб, uk: крабові палички | сурімі | сніговий краб, bg: рулца от раци | сурими, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
+  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб, uk: крабові палички | сурімі | сніговий краб, bg: рулца от раци | сурими, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
 
 fish ball:
   is: fish
@@ -670,7 +670,7 @@ fish ball:
   sometimes: [egg, gluten, soy, shellfish]
   tags: [processed]
   serving: 90
-  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น, vi: cá viên | đậu hũ cá | đậu hủ cá | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼腐 | 鱼饼 | 鱼糕 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球, ja: つみれ | すり身, ko: 피쉬볼 }
+  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น, vi: cá viên | đậu hũ cá | đậu hủ cá | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼腐 | 鱼饼 | 鱼糕 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 蟹子丸 | 蟹籽丸 | 龙虾丸 | 鱼籽福袋 | 鱼子包, ja: つみれ | すり身, ko: 피쉬볼 }
 
 kamaboko:
   is: fish
@@ -692,3 +692,10 @@ eomuk:
   tags: [processed]
   serving: 80
   names: { en: odeng | korean fish cake, ko: 어묵 | 오뎅 | 사각어묵 | 부산어묵 | 볼어묵 | 어묵채 | 어묵볼, vi: chả cá hàn quốc | bánh cá | chả cá hàn, id: odeng }
+
+shredded shark fin:
+  is: shark
+  usda: 26143110
+  nearest: true
+  per100g: { kcal: 216, protein: 23.3, carb: 7.8, fat: 9.6, fibre: 0.3, sugar: 0.1, sodium: 346 }
+  names: { zh: 鲍翅 | 大鲍翅 }

@@ -23,7 +23,7 @@ candied fruit:
   sometimes: [sulphites]
   tags: [sugar]
   serving: 15
-  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού }
+  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯 }
 
 berry:
   is: fruit
@@ -269,7 +269,7 @@ mulberry:
   usda: 169913
   per100g: { kcal: 43, protein: 1.4, carb: 9.8, fat: 0.4, fibre: 1.7, sugar: 8.1, sodium: 10 }
   serving: 40
-  names: { it: gelsi, tr: dut | karadut, vi: dâu tằm, zh: 桑葚, ko: 오디 }
+  names: { it: gelsi, tr: dut | karadut, vi: dâu tằm, zh: 桑葚 | 桑椹, ko: 오디 }
 
 cloudberry:
   is: berry
@@ -366,7 +366,7 @@ orange:
   usda: 169097
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 70
-  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien, sv: apelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים, hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม, vi: cam, id: jeruk | jeruk peras | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙, ja: オレンジ, ko: 오렌지 }
+  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien, sv: apelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים, hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม, vi: cam, id: jeruk | jeruk peras | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
 
 orange zest:
   is: orange
@@ -381,7 +381,7 @@ mandarin:
   usda: 169105
   per100g: { kcal: 53, protein: 0.8, carb: 13.3, fat: 0.3, fibre: 1.8, sugar: 10.6, sodium: 2 }
   serving: 60
-  names: { en: mandarin orange | tangerine | clementine | satsuma | mikan | easy peeler, es: mandarina, fr: mandarine | clémentine, it: mandarino, de: mandarine | mandarinen, pt: tangerina | mexerica, nl: mandarijn, sv: mandarin | clementin, pl: mandarynka, cs: mandarinka, ru: мандарин, uk: мандарин, bg: мандарина, el: μανταρίνι, tr: mandalina, ar: يوسفي, he: קלמנטינה | מנדרינה, hi: किन्नू, th: ส้มเขียวหวาน, vi: quýt, id: jeruk keprok, ms: limau mandarin, zh: 橘子 | 桔子 | 蜜橘, ja: みかん | ミカン | 蜜柑, ko: 귤 | 감귤 | 한라봉 | 천혜향 | 밀감 | 레드향 | 황금향 | 청귤 | 조각귤 }
+  names: { en: mandarin orange | tangerine | clementine | satsuma | mikan | easy peeler, es: mandarina, fr: mandarine | clémentine, it: mandarino, de: mandarine | mandarinen, pt: tangerina | mexerica, nl: mandarijn, sv: mandarin | clementin, pl: mandarynka, cs: mandarinka, ru: мандарин, uk: мандарин, bg: мандарина, el: μανταρίνι, tr: mandalina, ar: يوسفي, he: קלמנטינה | מנדרינה, hi: किन्नू, th: ส้มเขียวหวาน, vi: quýt, id: jeruk keprok, ms: limau mandarin, zh: 橘子 | 桔子 | 蜜橘 | 桔 | 橘 | 甘橘 | 柑, ja: みかん | ミカン | 蜜柑, ko: 귤 | 감귤 | 한라봉 | 천혜향 | 밀감 | 레드향 | 황금향 | 청귤 | 조각귤 }
 
 grapefruit:
   is: citrus

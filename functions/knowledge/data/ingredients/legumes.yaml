@@ -57,7 +57,7 @@ fava bean:
   is: bean
   usda: 173798
   per100g: { kcal: 110, protein: 7.6, carb: 19.7, fat: 0.4, fibre: 5.4, sugar: 1.8, sodium: 241 }
-  names: { en: broad bean | faba bean | fava, es: habas | habitas, fr: fèves, it: fave | macco, de: dicke bohnen | saubohnen | ackerbohnen, pt: favas, nl: tuinbonen, sv: bondbönor, pl: bób, cs: bob obecný, ru: бобы, uk: боби, bg: бакла, el: κουκιά, tr: bakla, ar: فول | باقلاء, he: פול, hi: बाकला, th: ถั่วปากอ้า, vi: đậu tằm, id: kacang babi | kacang koro, ms: kacang parang, zh: 蚕豆 | 胡豆 | 兰花豆 | 罗汉豆 | 茴香豆, ja: そら豆 | 空豆, ko: 잠두 }
+  names: { en: broad bean | faba bean | fava, es: habas | habitas, fr: fèves, it: fave | macco, de: dicke bohnen | saubohnen | ackerbohnen, pt: favas, nl: tuinbonen, sv: bondbönor, pl: bób, cs: bob obecný, ru: бобы, uk: боби, bg: бакла, el: κουκιά, tr: bakla, ar: فول | باقلاء, he: פול, hi: बाकला, th: ถั่วปากอ้า, vi: đậu tằm, id: kacang babi | kacang koro, ms: kacang parang, zh: 蚕豆 | 胡豆 | 兰花豆 | 罗汉豆 | 茴香豆 | 芽豆, ja: そら豆 | 空豆, ko: 잠두 }
 
 black-eyed pea:
   is: bean
@@ -69,7 +69,7 @@ mung bean:
   is: bean
   usda: 174257
   per100g: { kcal: 105, protein: 7, carb: 19.2, fat: 0.4, fibre: 7.6, sugar: 2, sodium: 2 }
-  names: { en: moong | mung | green gram | monggo | matki | moth bean, es: frijol mungo, fr: haricots mungo, it: fagioli mung, de: mungbohnen | mungobohnen, pt: feijão-mungo, nl: mungbonen, sv: mungbönor, pl: fasola mung, cs: fazole mungo, ru: маш, uk: маш, bg: боб мунг, el: ροβίτσα, tr: maş fasulyesi, ar: ماش, he: שעועית מש, hi: मूंग, th: ถั่วเขียว | ถั่วทอง, vi: đậu xanh | đỗ xanh, id: kacang hijau | kacang ijo, ms: kacang hijau, zh: 绿豆, ja: 緑豆, ko: 녹두 }
+  names: { en: moong | mung | green gram | monggo | matki | moth bean, es: frijol mungo, fr: haricots mungo, it: fagioli mung, de: mungbohnen | mungobohnen, pt: feijão-mungo, nl: mungbonen, sv: mungbönor, pl: fasola mung, cs: fazole mungo, ru: маш, uk: маш, bg: боб мунг, el: ροβίτσα, tr: maş fasulyesi, ar: ماش, he: שעועית מש, hi: मूंग, th: ถั่วเขียว | ถั่วทอง, vi: đậu xanh | đỗ xanh, id: kacang hijau | kacang ijo, ms: kacang hijau, zh: 绿豆 | 麻豆腐, ja: 緑豆, ko: 녹두 }
 
 adzuki bean:
   is: bean
@@ -176,7 +176,7 @@ tofu:
   usda: 172448
   per100g: { kcal: 78, protein: 9, carb: 2.9, fat: 4.2, fibre: 0.9, sugar: 0.6, sodium: 12 }
   serving: 140
-  names: { en: bean curd | beancurd | firm tofu | soybean curd | doufu | dubu | tahu | tokwa | taufu | dofu | dou fu | tauhu | tao hu | tau hu | tau fu | tow fu | tao hoo | taohu | tow hu | towfu, es: tofu | queso de soja, fr: tofu | fromage de soja, it: tofu | formaggio di soia, de: tofu | sojaquark | bohnenquark | tofubällchen, pt: tofu | queijo de soja, nl: tofu | tahoe | tofoe, sv: tofu, pl: tofu, cs: tofu, ru: тофу | соевый сыр | соевый творог, uk: тофу | соєвий сир, bg: тофу | соево сирене, el: τόφου, tr: tofu | soya peyniri, ar: توفو, he: טופו, hi: टोफू | सोया पनीर, th: เต้าหู้, vi: đậu phụ | đậu hũ | đậu hủ | tàu hũ | tàu hủ | đậu | đậu non | đậu hủ trắng | đậu khuôn | đậu mơ | tầu hũ | đậu hủ ki | khuôn đậu, id: tahu | tofu, ms: tauhu | tahu | tauhu putih | tau hu | tofu | taufu, zh: 豆腐 | 老豆腐 | 冻豆腐 | 板豆腐 | 包浆豆腐 | 豆付 | 文思豆腐, ja: 豆腐 | とうふ | トウフ | 豆富 | どうふ | 木綿豆腐 | 島豆腐 | 寄せ豆腐 | ざる豆腐 | 卯の花 | 奴 | やっこ, ko: 두부 | 손두부 | 판두부 | 모두부 }
+  names: { en: bean curd | beancurd | firm tofu | soybean curd | doufu | dubu | tahu | tokwa | taufu | dofu | dou fu | tauhu | tao hu | tau hu | tau fu | tow fu | tao hoo | taohu | tow hu | towfu, es: tofu | queso de soja, fr: tofu | fromage de soja, it: tofu | formaggio di soia, de: tofu | sojaquark | bohnenquark | tofubällchen, pt: tofu | queijo de soja, nl: tofu | tahoe | tofoe, sv: tofu, pl: tofu, cs: tofu, ru: тофу | соевый сыр | соевый творог, uk: тофу | соєвий сир, bg: тофу | соево сирене, el: τόφου, tr: tofu | soya peyniri, ar: توفو, he: טופו, hi: टोफू | सोया पनीर, th: เต้าหู้, vi: đậu phụ | đậu hũ | đậu hủ | tàu hũ | tàu hủ | đậu | đậu non | đậu hủ trắng | đậu khuôn | đậu mơ | tầu hũ | đậu hủ ki | khuôn đậu, id: tahu | tofu, ms: tauhu | tahu | tauhu putih | tau hu | tofu | taufu, zh: 豆腐 | 老豆腐 | 冻豆腐 | 板豆腐 | 包浆豆腐 | 豆付 | 文思豆腐 | 毛豆腐 | 水豆腐 | 南豆腐 | 北豆腐 | 卤水豆腐 | 石磨豆腐, ja: 豆腐 | とうふ | トウフ | 豆富 | どうふ | 木綿豆腐 | 島豆腐 | 寄せ豆腐 | ざる豆腐 | 卯の花 | 奴 | やっこ, ko: 두부 | 손두부 | 판두부 | 모두부 }
 
 silken tofu:
   is: tofu
@@ -278,7 +278,7 @@ fermented black beans:
   sometimes: [gluten]
   role: seasoning
   serving: 10
-  names: { en: douchi | salted black beans | tausi | preserved black beans, th: เต้าซี่, vi: tàu xì, id: tausi, zh: 豆豉 | 豉, ja: 豆鼓 | トウチ | 豆豉 }
+  names: { en: douchi | salted black beans | tausi | preserved black beans, th: เต้าซี่, vi: tàu xì, id: tausi, zh: 豆豉 | 豉 | 荫豉 | 鼓汁, ja: 豆鼓 | トウチ | 豆豉 }
 
 soybean sprouts:
   is: soy

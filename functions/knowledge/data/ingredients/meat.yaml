@@ -26,7 +26,7 @@ beef:
   usda: 21000100
   per100g: { kcal: 231, protein: 27.1, carb: 0, fat: 13, fibre: 0, sugar: 0, sodium: 372 }
   tags: [beef]
-  names: { en: angus | angus beef | black angus | aberdeen angus | ox | hereford | prime beef | shredded beef | sliced beef | carne de res | gyu | gyuniku | neua | nuea | beefy | black onyx | chuck roll | denver steak | teres major | shoulder tender | nua | steer | longhorn beef | dexter beef | belted galloway | charolais | limousin | piedmontese | akaushi | creekstone | niman ranch beef | ex-dairy beef | retired dairy cow | manzo | boeuf | bistro filet | petite tender | petit tender | spider steak | merlot steak | sierra steak | deckle | beef plate | beef navel | clod | beef knuckle | baron of beef | steamship round | nuer | sogogi, es: res | carne de res | vacuno | buey | vaca | añojo | novillo | cebón | rubia gallega | aguja de ternera, fr: bœuf | boeuf | charolais | génisse | taureau, it: manzo | bovino | scottona | fassona | chianina | bue | razza piemontese | razza chianina | razza marchigiana | marchigiana | podolica | vitellone | cappello del prete | reale di manzo, de: rind | rinder | rindfleisch | ochsen | rinds | färse | ochsenmaul, pt: carne bovina | vaca | boi | novilho | carne de vaca | acém | coxão mole | coxão duro | patinho | músculo | lagarto | paleta bovina | baby beef | chuleta | granito, nl: rund | rundvlees | runder | rundsvlees | ossen | bief | koe | koeien | weiderund | dubbeldoelkoe, sv: nötkött | oxkött | ox | biff | nötstek | nötbog | nötfilé | nötbringa | nötinnanlår | nötytterfilé | nötskav | nötgrytbitar | av nöt | på nöt | svenskt nöt | nötrulle | nötytterlår | mjölkko | kviga | stut, pl: wołowina | wołowy, cs: hovězí | hovězí maso, ru: говядина | говяжий, uk: яловичина | яловичий, bg: говеждо | говежди, el: βοδινό | μοσχάρι | μοσχαρίσιο | μοσχαράκι, tr: dana | dana eti | sığır | sığır eti | kuşbaşı | kuşbaşılı, ar: لحم بقر | بقري | لحم بقري | بيف | بقر | لحم البقر | كندوز | أنجوس | انغوس, he: בקר | בשר בקר | שייטל | צלי | צלי כתף | אונטריב, hi: बीफ़ | बीफ | गोमांस, th: เนื้อ | เนื้อวัว | วัว | โคขุน | เนื้อเปื่อย | เนื้อสด | น่องลาย | บีฟ, vi: bò | thịt bò | tái | bò tơ | bò mỹ | bò úc | bò tái | bò chín | bò tảng | bò phi lê | chín, id: sapi | daging sapi | tetelan | rawis | koyor | daging slice, ms: daging | daging lembu | lembu | daging salai | daging bakar | daging harimau | tetel | dging | dgg | daging batang pinang, zh: 牛肉 | 牛 | 牛肉片 | 牛肉丝 | 牛肉粒 | 黄牛 | 牛𦟌 | 吊龙 | 嫩牛 | 牛脊肉, ja: 牛 | 牛肉 | ビーフ | 黒毛牛 | 国産牛 | 赤身肉 | あか牛, ko: 소고기 | 쇠고기 | 비프 | 우육 | 한우 | 우민찌 | 육우 | 홍두깨 | 설도 | 우채 | 소머리 }
+  names: { en: angus | angus beef | black angus | aberdeen angus | ox | hereford | prime beef | shredded beef | sliced beef | carne de res | gyu | gyuniku | neua | nuea | beefy | black onyx | chuck roll | denver steak | teres major | shoulder tender | nua | steer | longhorn beef | dexter beef | belted galloway | charolais | limousin | piedmontese | akaushi | creekstone | niman ranch beef | ex-dairy beef | retired dairy cow | manzo | boeuf | bistro filet | petite tender | petit tender | spider steak | merlot steak | sierra steak | deckle | beef plate | beef navel | clod | beef knuckle | baron of beef | steamship round | nuer | sogogi, es: res | carne de res | vacuno | buey | vaca | añojo | novillo | cebón | rubia gallega | aguja de ternera, fr: bœuf | boeuf | charolais | génisse | taureau, it: manzo | bovino | scottona | fassona | chianina | bue | razza piemontese | razza chianina | razza marchigiana | marchigiana | podolica | vitellone | cappello del prete | reale di manzo, de: rind | rinder | rindfleisch | ochsen | rinds | färse | ochsenmaul, pt: carne bovina | vaca | boi | novilho | carne de vaca | acém | coxão mole | coxão duro | patinho | músculo | lagarto | paleta bovina | baby beef | chuleta | granito, nl: rund | rundvlees | runder | rundsvlees | ossen | bief | koe | koeien | weiderund | dubbeldoelkoe, sv: nötkött | oxkött | ox | biff | nötstek | nötbog | nötfilé | nötbringa | nötinnanlår | nötytterfilé | nötskav | nötgrytbitar | av nöt | på nöt | svenskt nöt | nötrulle | nötytterlår | mjölkko | kviga | stut, pl: wołowina | wołowy, cs: hovězí | hovězí maso, ru: говядина | говяжий, uk: яловичина | яловичий, bg: говеждо | говежди, el: βοδινό | μοσχάρι | μοσχαρίσιο | μοσχαράκι, tr: dana | dana eti | sığır | sığır eti | kuşbaşı | kuşbaşılı, ar: لحم بقر | بقري | لحم بقري | بيف | بقر | لحم البقر | كندوز | أنجوس | انغوس, he: בקר | בשר בקר | שייטל | צלי | צלי כתף | אונטריב, hi: बीफ़ | बीफ | गोमांस, th: เนื้อ | เนื้อวัว | วัว | โคขุน | เนื้อเปื่อย | เนื้อสด | น่องลาย | บีฟ, vi: bò | thịt bò | tái | bò tơ | bò mỹ | bò úc | bò tái | bò chín | bò tảng | bò phi lê | chín, id: sapi | daging sapi | tetelan | rawis | koyor | daging slice, ms: daging | daging lembu | lembu | daging salai | daging bakar | daging harimau | tetel | dging | dgg | daging batang pinang, zh: 牛肉 | 牛 | 牛肉片 | 牛肉丝 | 牛肉粒 | 黄牛 | 牛𦟌 | 吊龙 | 嫩牛 | 牛脊肉 | 上脑 | 牛上脑 | 肩峰 | 牛肩峰 | 太阳肉 | 三花趾 | 五花趾 | 匙仁 | 匙皮 | 脖仁 | 牛小排肉, ja: 牛 | 牛肉 | ビーフ | 黒毛牛 | 国産牛 | 赤身肉 | あか牛, ko: 소고기 | 쇠고기 | 비프 | 우육 | 한우 | 우민찌 | 육우 | 홍두깨 | 설도 | 우채 | 소머리 }
 
 ground beef:
   is: beef
@@ -111,20 +111,20 @@ brisket:
   is: beef
   usda: 21417100
   per100g: { kcal: 231, protein: 29.4, carb: 0, fat: 12, fibre: 0, sugar: 0, sodium: 377 }
-  names: { en: beef brisket | brisket point | brisket flat | moist brisket | chopped beef, es: pecho de res | suadero, fr: poitrine de bœuf, it: punta di petto, de: rinderbrust | ochsenbrust, pt: peito bovino | cupim, nl: runderborst, sv: oxbringa, pl: mostek wołowy, cs: hovězí hrudí, ru: брискет | говяжья грудинка, uk: брискет, bg: брискет | телешки гърди, el: στήθος μοσχαρίσιο, tr: dana döş, ar: بريسكت, he: בריסקט, hi: ब्रिस्केट, th: บริสเก็ต, vi: gầu | gàu | vè | gầu bò | nạm bò | ức bò, id: sandung lamur, ms: dada lembu, zh: 牛腩, ja: ブリスケット, ko: 양지 | 브리스킷 }
+  names: { en: beef brisket | brisket point | brisket flat | moist brisket | chopped beef, es: pecho de res | suadero, fr: poitrine de bœuf, it: punta di petto, de: rinderbrust | ochsenbrust, pt: peito bovino | cupim, nl: runderborst, sv: oxbringa, pl: mostek wołowy, cs: hovězí hrudí, ru: брискет | говяжья грудинка, uk: брискет, bg: брискет | телешки гърди, el: στήθος μοσχαρίσιο, tr: dana döş, ar: بريسكت, he: בריסקט, hi: ब्रिस्केट, th: บริสเก็ต, vi: gầu | gàu | vè | gầu bò | nạm bò | ức bò, id: sandung lamur, ms: dada lembu, zh: 牛腩 | 胸口朥 | 胸口油 | 牛胸口 | 牛胸 | 坑腩 | 崩沙腩, ja: ブリスケット, ko: 양지 | 브리스킷 }
 
 short rib:
   is: beef
   usda: 21304200
   per100g: { kcal: 253, protein: 18.2, carb: 12.1, fat: 14.1, fibre: 0.3, sugar: 9.9, sodium: 650 }
   serving: 170
-  names: { en: beef rib | beef short rib | shortrib | jacob's ladder | dino rib | dinosaur rib | plate rib | flanken, es: costilla de res | asado de tira | tira de asado | churrasco, fr: plat de côtes, it: costine di manzo, de: rinderrippe, pt: costela bovina | assado de tira | costela ripa | costela minga, nl: runderrib, sv: nötrevben, pl: żeberka wołowe, cs: hovězí žebra, ru: говяжьи рёбра, uk: яловичі ребра, bg: телешки ребра, el: στηθοπλευρές, tr: dana kaburga, ar: أضلاع بقري, he: אסאדו | אסדו | שפונדרה, hi: शॉर्ट रिब्स, th: ซี่โครงเนื้อ, vi: sườn bò | dẻ sườn, id: iga | iga sapi | balungan, ms: rusuk lembu, zh: 牛仔骨 | 牛小排 | 牛肋条 | 牛排骨, ja: カルビ, ko: 소갈비 | 갈비살 | 갈빗살 | 갈비 }
+  names: { en: beef rib | beef short rib | shortrib | jacob's ladder | dino rib | dinosaur rib | plate rib | flanken, es: costilla de res | asado de tira | tira de asado | churrasco, fr: plat de côtes, it: costine di manzo, de: rinderrippe, pt: costela bovina | assado de tira | costela ripa | costela minga, nl: runderrib, sv: nötrevben, pl: żeberka wołowe, cs: hovězí žebra, ru: говяжьи рёбра, uk: яловичі ребра, bg: телешки ребра, el: στηθοπλευρές, tr: dana kaburga, ar: أضلاع بقري, he: אסאדו | אסדו | שפונדרה, hi: शॉर्ट रिब्स, th: ซี่โครงเนื้อ, vi: sườn bò | dẻ sườn, id: iga | iga sapi | balungan, ms: rusuk lembu, zh: 牛仔骨 | 牛小排 | 牛肋条 | 牛排骨 | 牛肋 | 牛肋骨 | 牛肋排, ja: カルビ, ko: 소갈비 | 갈비살 | 갈빗살 | 갈비 }
 
 beef shank:
   is: beef
   usda: 169442
   per100g: { kcal: 201, protein: 33.7, carb: 0, fat: 6.4, fibre: 0, sugar: 0, sodium: 64 }
-  names: { en: beef shin | shin of beef | gravy beef, es: morcillo | chambarete, fr: jarret de bœuf, de: beinscheibe, cs: kližka, vi: bắp bò | bắp hoa | lõi rùa | bò bắp, id: sengkel, zh: 牛腱 | 牛展 | 腱子 | 腱子肉 | 金钱腱, ja: 牛すね, ko: 사태 | 아롱사태 }
+  names: { en: beef shin | shin of beef | gravy beef, es: morcillo | chambarete, fr: jarret de bœuf, de: beinscheibe, cs: kližka, vi: bắp bò | bắp hoa | lõi rùa | bò bắp, id: sengkel, zh: 牛腱 | 牛展 | 腱子 | 腱子肉 | 金钱腱 | 牛花腱 | 花腱, ja: 牛すね, ko: 사태 | 아롱사태 }
 
 beef chuck:
   is: beef
@@ -145,7 +145,7 @@ fatty beef:
   usda: 21420100
   nearest: true
   per100g: { kcal: 326, protein: 18.3, carb: 0, fat: 27.6, fibre: 0, sugar: 0, sodium: 359 }
-  names: { en: shaved beef | shaved steak | beef belly | short plate | marbled beef, vi: ba chỉ bò, zh: 肥牛 | 牛五花 | 雪花牛, ja: 牛バラ, ko: 차돌 | 차돌박이 | 우삼겹 }
+  names: { en: shaved beef | shaved steak | beef belly | short plate | marbled beef, vi: ba chỉ bò, zh: 肥牛 | 牛五花 | 雪花牛 | 牛肉卷 | 肥牛卷, ja: 牛バラ, ko: 차돌 | 차돌박이 | 우삼겹 }
 
 wagyu:
   is: beef
@@ -178,7 +178,7 @@ pork:
   usda: 22000100
   per100g: { kcal: 192, protein: 27.1, carb: 0, fat: 8.7, fibre: 0, sugar: 0, sodium: 348 }
   tags: [pork]
-  names: { en: pig | hog | kurobuta | berkshire pork | iberico pork | iberian pork | duroc | shredded pork | buta | butaniku | baboy | moo | mangalitsa | mangalica | red wattle | ossabaw | tamworth | old spot | gloucester old spot | middle white | saddleback | iberico | swine | oink | porky | piggy | whole hog | hog roast | maiale | cochon | pig's head | pig tail | porker | pork picnic | bath chap, es: cerdo | puerco | chancho | cochino | cerdo ibérico | magro | magra | ibérico de bellota | castañuelas | castañetas | sorpresa ibérica, fr: porc | cochon, it: maiale | suino | cinta senese | maialetto | tonno del chianti, de: schwein | schweine | schweinefleisch | schweins | sau | schweinernes, pt: porco | suíno | carne de porco | porco preto, nl: varken | varkens | varkensvlees, sv: fläsk | fläskkött | gris, pl: wieprzowina | wieprzowy, cs: vepřové | vepřový | vepřo | kýta | vepřový ořech, ru: свинина | свиной, uk: свинина | свинячий | свинний, bg: свинско | свински | св, el: χοιρινό | χοιρινός, tr: domuz | domuz eti, ar: لحم خنزير | خنزير, he: חזיר | בשר לבן, hi: पोर्क | सूअर का मांस, th: หมู | เนื้อหมู | หมูชิ้น | หมูนุ่ม | หมูเด้ง | หมูหมัก | หมูบะช่อ | บะช่อ | คุโรบูตะ | หมูสไลด์ | พอร์ค, vi: heo | lợn | thịt heo | thịt lợn | thịt nạc | heo mọi | lợn mán | heo tộc | lợn bản | nạc | lợn mường | lợn cắp nách | heo đen | thịt luộc | thịt mông, id: babi | daging babi | saksang, ms: babi | khinzir, zh: 猪肉 | 猪 | 肉丝 | 肉片 | 瘦肉 | 肉丁 | 豚肉 | 鲜肉 | 黑猪 | 土猪 | 猪展 | 梅头 | 肉糜 | 咸猪肉 | 黑豚 | 臀尖 | 燥子 | 肉臊, ja: 豚 | 豚肉 | ポーク | ぶた | ブタ | 黒豚 | 三元豚 | とん | もち豚 | あぐー | イベリコ | イベリコ豚, ko: 돼지 | 돼지고기 | 돈육 | 포크 | 흑돼지 | 돈 | 한돈 | 돈민찌 | 전지 | 후지 | 돈사태 | 돈채 | 뒷고기 | 육 | 살코기 }
+  names: { en: pig | hog | kurobuta | berkshire pork | iberico pork | iberian pork | duroc | shredded pork | buta | butaniku | baboy | moo | mangalitsa | mangalica | red wattle | ossabaw | tamworth | old spot | gloucester old spot | middle white | saddleback | iberico | swine | oink | porky | piggy | whole hog | hog roast | maiale | cochon | pig's head | pig tail | porker | pork picnic | bath chap, es: cerdo | puerco | chancho | cochino | cerdo ibérico | magro | magra | ibérico de bellota | castañuelas | castañetas | sorpresa ibérica, fr: porc | cochon, it: maiale | suino | cinta senese | maialetto | tonno del chianti, de: schwein | schweine | schweinefleisch | schweins | sau | schweinernes, pt: porco | suíno | carne de porco | porco preto, nl: varken | varkens | varkensvlees, sv: fläsk | fläskkött | gris, pl: wieprzowina | wieprzowy, cs: vepřové | vepřový | vepřo | kýta | vepřový ořech, ru: свинина | свиной, uk: свинина | свинячий | свинний, bg: свинско | свински | св, el: χοιρινό | χοιρινός, tr: domuz | domuz eti, ar: لحم خنزير | خنزير, he: חזיר | בשר לבן, hi: पोर्क | सूअर का मांस, th: หมู | เนื้อหมู | หมูชิ้น | หมูนุ่ม | หมูเด้ง | หมูหมัก | หมูบะช่อ | บะช่อ | คุโรบูตะ | หมูสไลด์ | พอร์ค, vi: heo | lợn | thịt heo | thịt lợn | thịt nạc | heo mọi | lợn mán | heo tộc | lợn bản | nạc | lợn mường | lợn cắp nách | heo đen | thịt luộc | thịt mông, id: babi | daging babi | saksang, ms: babi | khinzir, zh: 猪肉 | 猪 | 肉丝 | 肉片 | 瘦肉 | 肉丁 | 豚肉 | 鲜肉 | 黑猪 | 土猪 | 猪展 | 梅头 | 肉糜 | 咸猪肉 | 黑豚 | 臀尖 | 燥子 | 肉臊 | 拆骨肉 | 剔骨肉 | 猪脸 | 缸子肉 | 架子肉 | 白肉 | 方肉, ja: 豚 | 豚肉 | ポーク | ぶた | ブタ | 黒豚 | 三元豚 | とん | もち豚 | あぐー | イベリコ | イベリコ豚, ko: 돼지 | 돼지고기 | 돈육 | 포크 | 흑돼지 | 돈 | 한돈 | 돈민찌 | 전지 | 후지 | 돈사태 | 돈채 | 뒷고기 | 육 | 살코기 }
 
 ground pork:
   is: pork
@@ -240,27 +240,27 @@ pork ribs:
   usda: 169178
   per100g: { kcal: 361, protein: 20.9, carb: 0, fat: 30.9, fibre: 0, sugar: 0, sodium: 91 }
   serving: 220
-  names: { en: ribs | spare ribs | spareribs | back ribs | riblets | country style ribs | pork riblets | costine | pork wings | pig wings | spare rib, es: costillas | costillar | costilla | costillas de cerdo, fr: travers de porc | côtes levées | travers, it: costine | costolette di maiale | puntine | rosticciana | rostinciana | spuntature, de: rippchen | spareribs | schälrippchen | ripperl, pt: costelinha | entrecosto | piano de porco | costela, nl: spareribs | ribbetjes | krabbetjes, sv: revbensspjäll | revben | kamben | kamspjäll | tjocka revben, pl: żeberka | żeberko, cs: žebra | žebírka, ru: рёбра | рёбрышки | свиные рёбра, uk: ребра | реберця, bg: ребра | ребърца | свински ребра, el: χοιρινά παϊδάκια, tr: domuz kaburga, ar: أضلاع الخنزير, he: ספריבס, hi: पोर्क रिब्स, th: ซี่โครงหมู | ซี่โครง | กระดูกหมู | ซี่โครงอ่อน, vi: sườn | sườn heo | sườn non | sườn cây | sườn sụn | sườn cọng | sườn que | sườn lợn | sườn tảng, id: iga babi | baikut, ms: rusuk babi, zh: 排骨 | 小排 | 肋排 | 猪肋排 | 子排 | 肉排 | 仔排 | 唐排 | 腩排 | 肉骨 | 一字骨, ja: スペアリブ | ソーキ | 豚カルビ, ko: 등갈비 | 돈갈비 | 쪽갈비 | 바베큐립 }
+  names: { en: ribs | spare ribs | spareribs | back ribs | riblets | country style ribs | pork riblets | costine | pork wings | pig wings | spare rib, es: costillas | costillar | costilla | costillas de cerdo, fr: travers de porc | côtes levées | travers, it: costine | costolette di maiale | puntine | rosticciana | rostinciana | spuntature, de: rippchen | spareribs | schälrippchen | ripperl, pt: costelinha | entrecosto | piano de porco | costela, nl: spareribs | ribbetjes | krabbetjes, sv: revbensspjäll | revben | kamben | kamspjäll | tjocka revben, pl: żeberka | żeberko, cs: žebra | žebírka, ru: рёбра | рёбрышки | свиные рёбра, uk: ребра | реберця, bg: ребра | ребърца | свински ребра, el: χοιρινά παϊδάκια, tr: domuz kaburga, ar: أضلاع الخنزير, he: ספריבס, hi: पोर्क रिब्स, th: ซี่โครงหมู | ซี่โครง | กระดูกหมู | ซี่โครงอ่อน, vi: sườn | sườn heo | sườn non | sườn cây | sườn sụn | sườn cọng | sườn que | sườn lợn | sườn tảng, id: iga babi | baikut, ms: rusuk babi, zh: 排骨 | 小排 | 肋排 | 猪肋排 | 子排 | 肉排 | 仔排 | 唐排 | 腩排 | 肉骨 | 一字骨 | 镇江骨 | 无锡骨 | 香槟骨 | 肉排骨 | 寸骨, ja: スペアリブ | ソーキ | 豚カルビ, ko: 등갈비 | 돈갈비 | 쪽갈비 | 바베큐립 }
 
 pork bone:
   is: pork
   usda: 22706010
   per100g: { kcal: 236, protein: 26.2, carb: 0, fat: 13.8, fibre: 0, sugar: 0, sodium: 364 }
   serving: 150
-  names: { en: pork neck bone | pork backbone | pork spine, th: เล้ง, vi: xương heo | xí quách | xương | xương ống | đuôi heo | đuôi lợn, zh: 筒骨 | 大骨 | 龙骨 | 脊骨 | 棒骨 | 筒子骨 | 扇骨 | 猪尾, ko: 등뼈 | 돼지뼈 | 돈뼈 | 돈등뼈 | 뼈다귀 | 뼈 }
+  names: { en: pork neck bone | pork backbone | pork spine, th: เล้ง, vi: xương heo | xí quách | xương | xương ống | đuôi heo | đuôi lợn, zh: 筒骨 | 大骨 | 龙骨 | 脊骨 | 棒骨 | 筒子骨 | 扇骨 | 猪尾 | 腔骨 | 颈骨 | 骨头, ko: 등뼈 | 돼지뼈 | 돈뼈 | 돈등뼈 | 뼈다귀 | 뼈 }
 
 pork knuckle:
   is: pork
   usda: 22708010
   per100g: { kcal: 268, protein: 14.6, carb: 1.1, fat: 22.8, fibre: 0, sugar: 1.1, sodium: 1040 }
   serving: 280
-  names: { en: pork hock | ham hock | pork shank | hock, es: codillo | chamorro, fr: jarret de porc | jambonneau | jarret, it: stinco di maiale | stinco, de: haxe | stelze | hachse | hämmchen | knöchle | surhaxe, pt: joelho de porco, nl: varkensschenkel | hammetje, sv: fläsklägg, cs: koleno | vepřové koleno | ovar, ru: рулька, uk: рулька | голінка, bg: джолан, el: κότσι, tr: domuz incik, ar: كراع الخنزير, he: שוק חזיר, hi: पोर्क नकल, th: ขาหมู, vi: giò heo | chân giò, id: sengkel babi, ms: keting babi, zh: 肘子 | 蹄膀 | 猪肘 | 元蹄 | 金肘 | 蹄髈 | 圆蹄, ja: 豚すね肉, ko: 돼지 정강이 }
+  names: { en: pork hock | ham hock | pork shank | hock, es: codillo | chamorro, fr: jarret de porc | jambonneau | jarret, it: stinco di maiale | stinco, de: haxe | stelze | hachse | hämmchen | knöchle | surhaxe, pt: joelho de porco, nl: varkensschenkel | hammetje, sv: fläsklägg, cs: koleno | vepřové koleno | ovar, ru: рулька, uk: рулька | голінка, bg: джолан, el: κότσι, tr: domuz incik, ar: كراع الخنزير, he: שוק חזיר, hi: पोर्क नकल, th: ขาหมู, vi: giò heo | chân giò, id: sengkel babi, ms: keting babi, zh: 肘子 | 蹄膀 | 猪肘 | 元蹄 | 金肘 | 蹄髈 | 圆蹄 | 肘花 | 大肘 | 肘, ja: 豚すね肉, ko: 돼지 정강이 }
 
 pig trotter:
   is: pork
   usda: 22707010
   per100g: { kcal: 236, protein: 21.8, carb: 0, fat: 15.9, fibre: 0, sugar: 0, sodium: 380 }
-  names: { en: trotter | pig's trotter | pig feet | pig's feet | pork feet | pork trotter, es: manitas de cerdo | manitas, fr: pied de porc | pied de cochon, de: schweinefüße, pt: pezinhos, vi: móng giò | móng | móng heo | khoanh giò | giò móng | chân giò heo | bắp giò | dựng heo, zh: 猪蹄 | 猪手 | 猪脚 | 蹄花 | 蹄, ja: 豚足 | てびち, ko: 돼지족, th: คากิ, pl: nóżki, bg: свински крачета | крачета }
+  names: { en: trotter | pig's trotter | pig feet | pig's feet | pork feet | pork trotter, es: manitas de cerdo | manitas, fr: pied de porc | pied de cochon, de: schweinefüße, pt: pezinhos, vi: móng giò | móng | móng heo | khoanh giò | giò móng | chân giò heo | bắp giò | dựng heo, zh: 猪蹄 | 猪手 | 猪脚 | 蹄花 | 蹄 | 美容蹄 | 牛蹄 | 羊蹄, ja: 豚足 | てびち, ko: 돼지족, th: คากิ, pl: nóżki, bg: свински крачета | крачета }
 
 pig ear:
   is: pork
@@ -268,7 +268,7 @@ pig ear:
   per100g: { kcal: 236, protein: 26.2, carb: 0, fat: 13.8, fibre: 0, sugar: 0, sodium: 364 }
   tags: [offal]
   serving: 80
-  names: { en: pig's ear | pork ear, es: oreja, pt: orelha, ru: свиные уши, uk: свинячі вуха | вуха, bg: свински уши, vi: tai heo | tai | tai lợn | lỗ tai heo | mũi heo, zh: 猪耳 | 耳丝, ja: ミミガー }
+  names: { en: pig's ear | pork ear, es: oreja, pt: orelha, ru: свиные уши, uk: свинячі вуха | вуха, bg: свински уши, vi: tai heo | tai | tai lợn | lỗ tai heo | mũi heo, zh: 猪耳 | 耳丝 | 耳尖 | 耳片 | 猪耳朵 | 顺风耳, ja: ミミガー }
 
 pork rind:
   is: pork
@@ -290,7 +290,7 @@ lamb:
   is: red meat
   usda: 23000100
   per100g: { kcal: 292, protein: 24.3, carb: 0, fat: 20.8, fibre: 0, sugar: 0, sodium: 379 }
-  names: { en: spring lamb | hogget | lamb loin | lamb rump | lamb fillet | lamb neck | lamb backstrap | lamb ribs | lamb belly | lamb tenderloin | lamb sirloin | lamb noisette | noisette of lamb | noisettes of lamb | herdwick | salt marsh lamb | cannon of lamb | lamb saddle | saddle of lamb | lamb breast | agnello | agneau | lamb henry | lamb t-bone | lamb porterhouse | lamb bacon | lamb riblets | lamb spare ribs | lahm | lahme | lahmeh | laham | kharouf | kuzu | mamsam | awarma | qawarma, es: cordero | lechazo | borrego | ternasco | cordero lechal | lechal | recental, fr: agneau | agneau de lait | noisette d'agneau | selle d'agneau | collier d'agneau, it: agnello | abbacchio | nocette di agnello, de: lamm | lammfleisch | milchlamm | lammnüsschen | lammlachs | lammlachse, pt: cordeiro | borrego, nl: lam | lams | lamsvlees, sv: lamm, pl: jagnięcina | jagnięcy, cs: jehněčí, ru: ягнёнок | ягнятина | ягнёнка, uk: ягня | ягнятина | ягняти, bg: агнешко | агнешки | агне | млечно агне, el: αρνί | αρνάκι | αρνίσιο | αρνάκι γάλακτος, tr: kuzu | kuzu eti | süt kuzu | kaburga | küşleme | gerdan | kuzu kol | sarma beyti | küşneme, ar: ضأن | خروف | غنم | ضاني | لحم غنم | نعيمي | حري, he: טלה | כבש, hi: लैम्ब | मेमना, th: เนื้อแกะ | แกะ, vi: cừu | thịt cừu, id: domba, ms: biri-biri | kambing biri-biri, zh: 羊肉 | 羊 | 羔羊 | 肥羊 | 羊羔 | 滩羊 | 羊腩 | 羊蝎, ja: ラム | ラム肉 | 仔羊 | 子羊 | 羊, ko: 양고기 | 램 }
+  names: { en: spring lamb | hogget | lamb loin | lamb rump | lamb fillet | lamb neck | lamb backstrap | lamb ribs | lamb belly | lamb tenderloin | lamb sirloin | lamb noisette | noisette of lamb | noisettes of lamb | herdwick | salt marsh lamb | cannon of lamb | lamb saddle | saddle of lamb | lamb breast | agnello | agneau | lamb henry | lamb t-bone | lamb porterhouse | lamb bacon | lamb riblets | lamb spare ribs | lahm | lahme | lahmeh | laham | kharouf | kuzu | mamsam | awarma | qawarma, es: cordero | lechazo | borrego | ternasco | cordero lechal | lechal | recental, fr: agneau | agneau de lait | noisette d'agneau | selle d'agneau | collier d'agneau, it: agnello | abbacchio | nocette di agnello, de: lamm | lammfleisch | milchlamm | lammnüsschen | lammlachs | lammlachse, pt: cordeiro | borrego, nl: lam | lams | lamsvlees, sv: lamm, pl: jagnięcina | jagnięcy, cs: jehněčí, ru: ягнёнок | ягнятина | ягнёнка, uk: ягня | ягнятина | ягняти, bg: агнешко | агнешки | агне | млечно агне, el: αρνί | αρνάκι | αρνίσιο | αρνάκι γάλακτος, tr: kuzu | kuzu eti | süt kuzu | kaburga | küşleme | gerdan | kuzu kol | sarma beyti | küşneme, ar: ضأن | خروف | غنم | ضاني | لحم غنم | نعيمي | حري, he: טלה | כבש, hi: लैम्ब | मेमना, th: เนื้อแกะ | แกะ, vi: cừu | thịt cừu, id: domba, ms: biri-biri | kambing biri-biri, zh: 羊肉 | 羊 | 羔羊 | 肥羊 | 羊羔 | 滩羊 | 羊腩 | 羊蝎 | 羊上脑 | 磨裆 | 小三岔 | 大三岔 | 羊背 | 羊肋 | 羊肋卷 | 羊肉卷 | 全羊 | 黑山羊, ja: ラム | ラム肉 | 仔羊 | 子羊 | 羊, ko: 양고기 | 램 }
 
 ground lamb:
   is: lamb
@@ -374,7 +374,7 @@ horse meat:
   is: red meat
   usda: 175087
   per100g: { kcal: 175, protein: 28.1, carb: 0, fat: 6.1, fibre: 0, sugar: 0, sodium: 55 }
-  names: { en: horse | horsemeat | donkey | donkey meat, es: caballo | potro, fr: viande de cheval, it: cavallo | asino | puledro | pastissada | sfilacci | pezzetti di cavallo, de: pferdefleisch, nl: paardenvlees, ru: конина | казы, vi: thịt ngựa, zh: 驴肉 | 马肉, ja: 馬肉 | 桜肉, ko: 말고기 }
+  names: { en: horse | horsemeat | donkey, es: caballo | potro, fr: viande de cheval, it: cavallo | asino | puledro | pastissada | sfilacci | pezzetti di cavallo, de: pferdefleisch, nl: paardenvlees, ru: конина | казы, vi: thịt ngựa, zh: 马肉, ja: 馬肉 | 桜肉, ko: 말고기 }
 
 kangaroo:
   is: game
@@ -395,7 +395,7 @@ frog legs:
   usda: 26203110
   per100g: { kcal: 220, protein: 14.4, carb: 11.7, fat: 12.4, fibre: 0.5, sugar: 0.2, sodium: 387 }
   serving: 120
-  names: { en: frog | frog's legs | bullfrog, es: ancas de rana, fr: cuisses de grenouille | grenouille, it: rane | cosce di rana, de: froschschenkel, pt: rã, nl: kikkerbilletjes, sv: grodlår, pl: żabie udka, cs: žabí stehýnka, ru: лягушачьи лапки, uk: жаб'ячі лапки, bg: жабешки бутчета, el: βατραχοπόδαρα, tr: kurbağa bacağı, ar: أرجل الضفادع, he: רגלי צפרדע, hi: मेंढक, th: กบ, vi: ếch | đùi ếch | ếch đồng | nhái, id: kodok, ms: katak, zh: 牛蛙 | 田鸡 | 蛙, ja: カエル, ko: 개구리 }
+  names: { en: frog | frog's legs | bullfrog, es: ancas de rana, fr: cuisses de grenouille | grenouille, it: rane | cosce di rana, de: froschschenkel, pt: rã, nl: kikkerbilletjes, sv: grodlår, pl: żabie udka, cs: žabí stehýnka, ru: лягушачьи лапки, uk: жаб'ячі лапки, bg: жабешки бутчета, el: βατραχοπόδαρα, tr: kurbağa bacağı, ar: أرجل الضفادع, he: רגלי צפרדע, hi: मेंढक, th: กบ, vi: ếch | đùi ếch | ếch đồng | nhái, id: kodok, ms: katak, zh: 牛蛙 | 田鸡 | 蛙 | 石鸡, ja: カエル, ko: 개구리 }
 
 alligator:
   is: meat
@@ -410,7 +410,7 @@ turtle meat:
   usda: 26215120
   per100g: { kcal: 157, protein: 24.6, carb: 0, fat: 5.8, fibre: 0, sugar: 0, sodium: 285 }
   serving: 120
-  names: { en: softshell turtle | terrapin | snapping turtle | turtle soup, vi: ba ba, zh: 甲鱼 | 水鱼 | 鳖, ja: すっぽん | スッポン, ko: 자라 }
+  names: { en: softshell turtle | terrapin | snapping turtle | turtle soup, vi: ba ba, zh: 甲鱼 | 水鱼 | 鳖 | 裙边, ja: すっぽん | スッポン, ko: 자라 }
 
 whale:
   is: meat
@@ -436,4 +436,20 @@ insect:
   sometimes: [shellfish]
   role: topping
   serving: 20
-  names: { en: cricket | chapulines | mealworm | silkworm | locust | escamoles | ant eggs, es: chapulines | escamoles, de: insekten, th: แมลง | จิ้งหรีด | ไข่มดแดง | หนอนไหม | ดักแด้ | รถด่วน, vi: nhộng | dế | đuông dừa | châu chấu | ve sầu | trứng kiến | muối kiến vàng, zh: 蚕蛹 | 蜂蛹 | 蝎子 | 全蝎 | 知了猴, ja: いなご, ko: 번데기 }
+  names: { en: cricket | chapulines | mealworm | silkworm | locust | escamoles | ant eggs, es: chapulines | escamoles, de: insekten, th: แมลง | จิ้งหรีด | ไข่มดแดง | หนอนไหม | ดักแด้ | รถด่วน, vi: nhộng | dế | đuông dừa | châu chấu | ve sầu | trứng kiến | muối kiến vàng, zh: 蚕蛹 | 蜂蛹 | 蝎子 | 全蝎 | 知了猴 | 竹虫 | 蚂蚱 | 金蝉, ja: いなご, ko: 번데기 }
+
+donkey meat:
+  is: horse meat
+  usda: 175087
+  nearest: true
+  per100g: { kcal: 175, protein: 28.1, carb: 0, fat: 6.1, fibre: 0, sugar: 0, sodium: 55 }
+  names: { zh: 驴肉 | 驴 }
+
+hasma:
+  is: frog legs
+  usda: 26203110
+  nearest: true
+  per100g: { kcal: 220, protein: 14.4, carb: 11.7, fat: 12.4, fibre: 0.5, sugar: 0.2, sodium: 387 }
+  role: topping
+  serving: 15
+  names: { zh: 雪蛤 | 雪蛤膏 | 哈士蟆 }

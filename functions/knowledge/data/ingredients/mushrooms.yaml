@@ -6,7 +6,7 @@ mushroom:
   tags: [fodmap]
   role: vegetable
   serving: 60
-  names: { en: wild mushroom | mixed mushrooms | forest mushroom | funghi | fungi | shroom | kinoko | khumb | lion's mane | lobster mushroom | chicken of the woods | huitlacoche | kumbh | cinnamon cap | blue foot | blewit | mousseron | st george's mushroom | yellowfoot | trompette | trompettes de la mort | pied de mouton | cauliflower mushroom | candy cap | puffball | pom pom mushroom | foraged mushrooms | shrooms | mush | mushies | porcino | chiodini | cardoncelli | pioppino | hon shimeji | kennett square, es: setas | hongos | seta | perretxikos | níscalos | rovellons | gurumelos | senderuelas | amanita, fr: champignon | champignons | mousseron | forestier, it: funghi | fungo | ovoli | pioppini | prugnoli | galletti, de: pilz | pilze | schwammerl | waldpilze, pt: cogumelo | cogumelos, nl: paddenstoel | paddenstoelen | paddestoelen, sv: svamp | trumpetsvamp | skogssvamp | taggsvamp | fårticka, pl: grzyby | grzybowy | grzybami | grzybki | kanie | kania, cs: houby | houbový | houbami | bedla | bedly | klouzky, ru: гриб | грибы | грибной | подосиновики | подберёзовики | грибочки, uk: гриби | грибний, bg: гъби | гъбен | гъба, el: μανιτάρι | μανιτάρια, tr: mantar | mantarlı, ar: فطر | مشروم | عيش الغراب, he: פטריות | פטרייה, hi: मशरूम | खुंभ, th: เห็ด | เห็ดเผาะ | เห็ดโคน | เห็ดรวม, vi: nấm | nấm mối | nấm tràm | nấm linh chi | nấm tươi, id: jamur | jamur kancing segar, ms: cendawan | kulat, zh: 蘑菇 | 菇 | 菌 | 菌菇 | 野菌 | 杂菌 | 蕈 | 鸡枞 | 猴头菇 | 鸡腿菇 | 竹荪 | 什菇 | 杂菇 | 山菌 | 竹笙 | 鹿茸菇 | 蘑 | 珍菌, ja: きのこ | キノコ | 茸 | なめたけ | 木の子, ko: 버섯 | 머쉬룸 | 머시룸 | 능이 | 송이 | 만가닥 | 능이버섯 | 백만송이 }
+  names: { en: wild mushroom | mixed mushrooms | forest mushroom | funghi | fungi | shroom | kinoko | khumb | lion's mane | lobster mushroom | chicken of the woods | huitlacoche | kumbh | cinnamon cap | blue foot | blewit | mousseron | st george's mushroom | yellowfoot | trompette | trompettes de la mort | pied de mouton | cauliflower mushroom | candy cap | puffball | pom pom mushroom | foraged mushrooms | shrooms | mush | mushies | porcino | chiodini | cardoncelli | pioppino | hon shimeji | kennett square, es: setas | hongos | seta | perretxikos | níscalos | rovellons | gurumelos | senderuelas | amanita, fr: champignon | champignons | mousseron | forestier, it: funghi | fungo | ovoli | pioppini | prugnoli | galletti, de: pilz | pilze | schwammerl | waldpilze, pt: cogumelo | cogumelos, nl: paddenstoel | paddenstoelen | paddestoelen, sv: svamp | trumpetsvamp | skogssvamp | taggsvamp | fårticka, pl: grzyby | grzybowy | grzybami | grzybki | kanie | kania, cs: houby | houbový | houbami | bedla | bedly | klouzky, ru: гриб | грибы | грибной | подосиновики | подберёзовики | грибочки, uk: гриби | грибний, bg: гъби | гъбен | гъба, el: μανιτάρι | μανιτάρια, tr: mantar | mantarlı, ar: فطر | مشروم | عيش الغراب, he: פטריות | פטרייה, hi: मशरूम | खुंभ, th: เห็ด | เห็ดเผาะ | เห็ดโคน | เห็ดรวม, vi: nấm | nấm mối | nấm tràm | nấm linh chi | nấm tươi, id: jamur | jamur kancing segar, ms: cendawan | kulat, zh: 蘑菇 | 菇 | 菌 | 菌菇 | 野菌 | 杂菌 | 蕈 | 鸡枞 | 猴头菇 | 鸡腿菇 | 什菇 | 杂菇 | 山菌 | 鹿茸菇 | 蘑 | 珍菌 | 山珍 | 鸡纵菌 | 栗蘑 | 干巴菌 | 虎掌菌 | 红菇 | 见手青 | 百菇, ja: きのこ | キノコ | 茸 | なめたけ | 木の子, ko: 버섯 | 머쉬룸 | 머시룸 | 능이 | 송이 | 만가닥 | 능이버섯 | 백만송이 }
 
 button mushroom:
   is: mushroom
@@ -54,7 +54,7 @@ shimeji:
   nearest: true
   per100g: { kcal: 33, protein: 3.3, carb: 6.1, fat: 0.4, fibre: 2.3, sugar: 1.1, sodium: 18 }
   serving: 40
-  names: { en: beech mushroom | nameko | seafood mushroom | clamshell mushroom | tea tree mushroom | pioppini, zh: 蟹味菇 | 海鲜菇 | 白玉菇 | 鸿喜菇 | 茶树菇 | 滑子菇, ja: しめじ | シメジ | なめこ, ko: 만가닥버섯, vi: nấm hải sản | nấm ngọc châm }
+  names: { en: beech mushroom | nameko | seafood mushroom | clamshell mushroom | pioppini, zh: 蟹味菇 | 海鲜菇 | 白玉菇 | 鸿喜菇 | 滑子菇, ja: しめじ | シメジ | なめこ, ko: 만가닥버섯, vi: nấm hải sản | nấm ngọc châm }
 
 maitake:
   is: mushroom
@@ -82,7 +82,7 @@ wood ear:
   usda: 169237
   per100g: { kcal: 25, protein: 0.5, carb: 6.8, fat: 0, fibre: 0, sugar: 0, sodium: 9 }
   serving: 30
-  names: { en: black fungus | cloud ear | kikurage | wood ear mushroom | fungus, fr: champignons noirs, de: mu-err, pl: grzyby mun, cs: jidášovo ucho | černé houby | čínské houby, ru: древесные грибы, th: เห็ดหูหนู, vi: mộc nhĩ | nấm mèo, id: jamur kuping, zh: 木耳 | 黑木耳 | 云耳 | 石耳 | 地皮菜 | 秋耳, ja: きくらげ | キクラゲ | 木耳, ko: 목이버섯 | 목이 }
+  names: { en: black fungus | cloud ear | kikurage | wood ear mushroom | fungus, fr: champignons noirs, de: mu-err, pl: grzyby mun, cs: jidášovo ucho | černé houby | čínské houby, ru: древесные грибы, th: เห็ดหูหนู, vi: mộc nhĩ | nấm mèo, id: jamur kuping, zh: 木耳 | 黑木耳 | 云耳 | 石耳 | 地皮菜 | 秋耳 | 双耳, ja: きくらげ | キクラゲ | 木耳, ko: 목이버섯 | 목이 }
 
 porcini:
   is: mushroom
@@ -121,3 +121,17 @@ truffle:
   role: topping
   serving: 4
   names: { en: black truffle | white truffle | summer truffle | truffled | tartufo nero | perigord truffle | burgundy truffle | winter truffle | alba truffle | tartufata | truffle paste, es: trufa | trufado, fr: truffe | truffé, it: tartufo | tartufato | scorzone, de: trüffel, pt: trufa | trufado, nl: truffel, sv: tryffel, pl: trufla | truflowy, cs: lanýž | lanýžový, ru: трюфель | трюфельный, uk: трюфель | трюфельний, bg: трюфел | трюфелова паста, el: τρούφα, tr: trüf, ar: كمأة | ترافل | فقع, he: כמהין, hi: ट्रफल, th: ทรัฟเฟิล, vi: nấm cục | nấm truffle, id: jamur truffle, ms: trufel, zh: 松露 | 黑松露, ja: トリュフ, ko: 트러플 | 송로버섯 | 트뤼프 }
+
+bamboo fungus:
+  is: mushroom
+  usda: 169252
+  nearest: true
+  per100g: { kcal: 28, protein: 2.2, carb: 5.3, fat: 0.5, fibre: 2.2, sugar: 2.3, sodium: 2 }
+  names: { zh: 竹荪 | 竹笙 }
+
+tea tree mushroom:
+  is: shimeji
+  usda: 168580
+  nearest: true
+  per100g: { kcal: 33, protein: 3.3, carb: 6.1, fat: 0.4, fibre: 2.3, sugar: 1.1, sodium: 18 }
+  names: { zh: 茶树菇 }

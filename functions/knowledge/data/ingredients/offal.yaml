@@ -7,7 +7,7 @@ offal:
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
   tags: [offal]
   serving: 110
-  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس, he: חלקי פנים, hi: ऑफ़ल, th: เครื่องใน, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什, ja: ホルモン | もつ | モツ | コブクロ | ウルテ | ちょうちん, ko: 내장 | 소내장 | 돼지내장 }
+  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس, he: חלקי פנים, hi: ऑफ़ल, th: เครื่องใน, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 鱼杂碎 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ | ちょうちん, ko: 내장 | 소내장 | 돼지내장 }
 
 liver:
   is: offal
@@ -47,19 +47,19 @@ foie gras:
   per100g: { kcal: 462, protein: 11.4, carb: 4.7, fat: 43.8, fibre: 0, sugar: 0, sodium: 697 }
   tags: [offal]
   serving: 60
-  names: { en: goose liver | duck liver | foie, es: foie, fr: foie gras, it: fegato d'oca, de: gänseleber | entenleber | stopfleber, pt: fígado de ganso, nl: ganzenlever | eendenlever, sv: anklever, pl: gęsia wątróbka, cs: husí játra | kachní játra, ru: фуа-гра, uk: фуа-гра, bg: гъши дроб, el: φουά γκρα, tr: kaz ciğeri, ar: فوا جرا, he: כבד אווז, hi: फ़ॉ ग्रा, th: ตับห่าน | ฟัวกราส์, vi: gan ngỗng, id: hati angsa, ms: hati angsa, zh: 鹅肝 | 鸭肝, ja: フォアグラ, ko: 푸아그라 }
+  names: { en: goose liver | foie, es: foie, fr: foie gras, it: fegato d'oca, de: gänseleber | entenleber | stopfleber, pt: fígado de ganso, nl: ganzenlever | eendenlever, sv: anklever, pl: gęsia wątróbka, cs: husí játra | kachní játra, ru: фуа-гра, uk: фуа-гра, bg: гъши дроб, el: φουά γκρα, tr: kaz ciğeri, ar: فوا جرا, he: כבד אווז, hi: फ़ॉ ग्रा, th: ตับห่าน | ฟัวกราส์, vi: gan ngỗng, id: hati angsa, ms: hati angsa, zh: 鹅肝, ja: フォアグラ, ko: 푸아그라 }
 
 kidney:
   is: offal
   usda: 25130000
   per100g: { kcal: 157, protein: 27.1, carb: 0, fat: 4.6, fibre: 0, sugar: 0, sodium: 400 }
-  names: { en: lamb kidney | veal kidney | gurda, es: riñones, fr: rognon, it: rognone, de: niere | nieren | nierchen, pt: rins, nl: niertjes, sv: njure, pl: cynaderki | nerki, cs: ledvinky, ru: почки, uk: нирки, bg: бъбреци, el: νεφρά, tr: böbrek, ar: كلاوي, he: כליות, hi: गुर्दा, th: เซี่ยงจี๊, vi: cật, id: ginjal, ms: buah pinggang, zh: 腰花 | 猪腰 | 腰子 | 腰片 | 羊腰 | 外腰 | 大腰子, ja: 腎臓, ko: 콩팥 }
+  names: { en: lamb kidney | veal kidney | gurda, es: riñones, fr: rognon, it: rognone, de: niere | nieren | nierchen, pt: rins, nl: niertjes, sv: njure, pl: cynaderki | nerki, cs: ledvinky, ru: почки, uk: нирки, bg: бъбреци, el: νεφρά, tr: böbrek, ar: كلاوي, he: כליות, hi: गुर्दा, th: เซี่ยงจี๊, vi: cật, id: ginjal, ms: buah pinggang, zh: 腰花 | 猪腰 | 腰子 | 腰片 | 羊腰 | 外腰 | 大腰子 | 大腰 | 肥腰 | 双腰, ja: 腎臓, ko: 콩팥 }
 
 heart:
   is: offal
   usda: 25120000
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
-  names: { en: hatsu, es: corazón de res, fr: cœurs de canard | cœurs de volaille, it: cuore di manzo, de: hühnerherzen | kalbsherz, pt: coração | coraçãozinho, nl: kippenhartjes, sv: kycklinghjärtan, pl: serca | serduszka, cs: srdíčka, ru: сердце | сердечки, uk: сердечка, bg: сърца | сърчица, el: καρδιές κοτόπουλου, tr: yürek, ar: قلوب, he: לבבות עוף | לבבות, th: หัวใจไก่, vi: tim, id: jantung ayam, ms: jantung ayam, zh: 鸡心 | 猪心 | 牛心, ja: ハツ | こころ | ハツモト, ko: 염통 }
+  names: { en: hatsu, es: corazón de res, fr: cœurs de canard | cœurs de volaille, it: cuore di manzo, de: hühnerherzen | kalbsherz, pt: coração | coraçãozinho, nl: kippenhartjes, sv: kycklinghjärtan, pl: serca | serduszka, cs: srdíčka, ru: сердце | сердечки, uk: сердечка, bg: сърца | сърчица, el: καρδιές κοτόπουλου, tr: yürek, ar: قلوب, he: לבבות עוף | לבבות, th: หัวใจไก่, vi: tim, id: jantung ayam, ms: jantung ayam, zh: 鸡心 | 猪心 | 牛心 | 鸭心 | 羊心, ja: ハツ | こころ | ハツモト, ko: 염통 }
 
 tongue:
   is: offal
@@ -71,7 +71,7 @@ tripe:
   is: offal
   usda: 25170110
   per100g: { kcal: 89, protein: 12.6, carb: 0, fat: 3.9, fibre: 0, sugar: 0, sodium: 425 }
-  names: { en: beef tripe | honeycomb tripe | omasum | book tripe, es: tripa | pancita, fr: tripes | gras-double | pieds paquets | pieds et paquets | tripoux | tripous, it: trippa, de: kutteln | pansen, pt: tripas | bucho, nl: pens, sv: komage, pl: żołądek wołowy, cs: dršťky, ru: рубец | требуха, uk: рубець, bg: шкембе, el: κοιλιά μοσχαρίσια, tr: işkembe, ar: كرشة, he: קיבת בקר, hi: ओझरी, th: ผ้าขี้ริ้ว | สไบนาง, vi: sách | lá sách | tổ ong | khăn lông | xách bò, id: babat | iso, ms: perut | babat, zh: 毛肚 | 牛肚 | 百叶 | 金钱肚 | 肚丝 | 肚, ja: ミノ | センマイ | ハチノス | トリッパ | ギアラ | 上ミノ, ko: 천엽 | 양곱창 | 양깃머리 | 특양 }
+  names: { en: beef tripe | honeycomb tripe | omasum | book tripe, es: tripa | pancita, fr: tripes | gras-double | pieds paquets | pieds et paquets | tripoux | tripous, it: trippa, de: kutteln | pansen, pt: tripas | bucho, nl: pens, sv: komage, pl: żołądek wołowy, cs: dršťky, ru: рубец | требуха, uk: рубець, bg: шкембе, el: κοιλιά μοσχαρίσια, tr: işkembe, ar: كرشة, he: קיבת בקר, hi: ओझरी, th: ผ้าขี้ริ้ว | สไบนาง, vi: sách | lá sách | tổ ong | khăn lông | xách bò, id: babat | iso, ms: perut | babat, zh: 毛肚 | 牛肚 | 百叶 | 金钱肚 | 肚丝 | 肚 | 散丹 | 柏叶 | 牛柏叶 | 千层肚 | 肚片, ja: ミノ | センマイ | ハチノス | トリッパ | ギアラ | 上ミノ, ko: 천엽 | 양곱창 | 양깃머리 | 특양 }
 
 pork stomach:
   is: pork
@@ -85,7 +85,7 @@ intestine:
   is: offal
   usda: 25170210
   per100g: { kcal: 231, protein: 12.4, carb: 0, fat: 20.2, fibre: 0, sugar: 0, sodium: 325 }
-  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 }
+  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 }
 
 gizzard:
   is: poultry
@@ -93,7 +93,7 @@ gizzard:
   per100g: { kcal: 153, protein: 30.2, carb: 0, fat: 2.7, fibre: 0, sugar: 0, sodium: 363 }
   tags: [offal]
   serving: 100
-  names: { en: sunagimo, es: mollejas de pollo, fr: gésiers, it: durelli, de: hühnermägen, pt: moela | moelas, nl: kippenmaagjes, sv: kycklingkrås, pl: żołądki, cs: žaludky, ru: желудочки, uk: шлуночки, bg: воденички, el: στομάχια, tr: taşlık, ar: قوانص, he: קורקבנים, hi: पोटा, th: กึ๋น, vi: mề, id: ampela | rempela | rempelo | ati ampela | rempelo ati, ms: pedal, zh: 鸡胗 | 鸭胗 | 胗 | 鸡珍 | 郡肝 | 鸡肾 | 鸭肾, ja: 砂肝 | 砂ずり | ずり | すなぎも, ko: 닭똥집 | 근위 | 모래집 | 똥집 }
+  names: { en: sunagimo, es: mollejas de pollo, fr: gésiers, it: durelli, de: hühnermägen, pt: moela | moelas, nl: kippenmaagjes, sv: kycklingkrås, pl: żołądki, cs: žaludky, ru: желудочки, uk: шлуночки, bg: воденички, el: στομάχια, tr: taşlık, ar: قوانص, he: קורקבנים, hi: पोटा, th: กึ๋น, vi: mề, id: ampela | rempela | rempelo | ati ampela | rempelo ati, ms: pedal, zh: 鸡胗 | 鸭胗 | 胗 | 鸡珍 | 郡肝 | 鸡肾 | 鸭肾 | 鸭珍 | 肫 | 鸭肫 | 肾球 | 胗花 | 郡花, ja: 砂肝 | 砂ずり | ずり | すなぎも, ko: 닭똥집 | 근위 | 모래집 | 똥집 }
 
 sweetbread:
   is: offal
@@ -106,19 +106,19 @@ testicle:
   usda: 25140110
   nearest: true
   per100g: { kcal: 124, protein: 22.5, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 366 }
-  names: { en: rocky mountain oysters | prairie oysters | calf fries | lamb fries | criadillas, es: criadillas, tr: koç yumurtası, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα }
+  names: { en: rocky mountain oysters | prairie oysters | calf fries | lamb fries | criadillas, es: criadillas, tr: koç yumurtası, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 }
 
 brain:
   is: offal
   usda: 25150000
   per100g: { kcal: 150, protein: 11.6, carb: 1.5, fat: 10.5, fibre: 0, sugar: 0, sodium: 414 }
-  names: { en: bheja | maghaz | sesos, es: sesos, fr: cervelle, it: cervello, de: hirn, tr: beyin, ar: مخ | نخاعات, hi: भेजा, vi: óc heo | óc, id: otak sapi, zh: 脑花 | 猪脑, ms: otak, bg: мозък, pl: móżdżek, uk: мізки, el: μυαλά }
+  names: { en: bheja | maghaz | sesos, es: sesos, fr: cervelle, it: cervello, de: hirn, tr: beyin, ar: مخ | نخاعات, hi: भेजा, vi: óc heo | óc, id: otak sapi, zh: 脑花 | 猪脑 | 羊脑, ms: otak, bg: мозък, pl: móżdżek, uk: мізки, el: μυαλά }
 
 lung:
   is: offal
   usda: 168629
   per100g: { kcal: 120, protein: 20.4, carb: 0, fat: 3.7, fibre: 0, sugar: 0, sodium: 101 }
-  names: { de: lunge, id: paru, ms: paru, zh: 猪肺, ko: 허파, vi: phổi }
+  names: { de: lunge, id: paru, ms: paru, zh: 猪肺 | 肺 | 羊肺, ko: 허파, vi: phổi }
 
 beef tendon:
   is: beef
@@ -127,7 +127,7 @@ beef tendon:
   per100g: { kcal: 201, protein: 33.7, carb: 0, fat: 6.4, fibre: 0, sugar: 0, sodium: 64 }
   tags: [offal]
   serving: 70
-  names: { en: soft tendon | gyusuji | tendon, th: เอ็นวัว | เอ็น | เอ็นแก้ว, vi: gân | gân bò, id: urat | kikil | tunjang | cecek, zh: 牛筋 | 蹄筋 | 板筋 | 筋, ja: 牛すじ | 牛スジ, ko: 도가니 | 스지, ms: urat | urat keting | tunjang }
+  names: { en: soft tendon | gyusuji | tendon, th: เอ็นวัว | เอ็น | เอ็นแก้ว, vi: gân | gân bò, id: urat | kikil | tunjang | cecek, zh: 牛筋 | 蹄筋 | 板筋 | 筋 | 筋头巴脑 | 筋头, ja: 牛すじ | 牛スジ, ko: 도가니 | 스지, ms: urat | urat keting | tunjang }
 
 bone marrow:
   is: beef
@@ -136,7 +136,7 @@ bone marrow:
   per100g: { kcal: 786, protein: 6.7, carb: 0, fat: 84.4, fibre: 0, sugar: 0, sodium: 0 }
   tags: [offal]
   serving: 40
-  names: { en: marrowbone | marrow bone | marrow, es: tuétano, fr: moelle, it: midollo, de: knochenmark, ru: костный мозг, id: sumsum sapi | sumsum | tulang sumsum, zh: 骨髓, vi: tủy | tủy bò, ms: sumsum | sum sum, sv: märg | benmärg | märgben, cs: morek | morková kost, he: מח עצם }
+  names: { en: marrowbone | marrow bone | marrow, es: tuétano, fr: moelle, it: midollo, de: knochenmark, ru: костный мозг, id: sumsum sapi | sumsum | tulang sumsum, zh: 骨髓 | 脊髓 | 牛骨髓, vi: tủy | tủy bò, ms: sumsum | sum sum, sv: märg | benmärg | märgben, cs: morek | morková kost, he: מח עצם }
 
 blood:
   is: offal
@@ -145,7 +145,7 @@ blood:
   per100g: { kcal: 379, protein: 14.6, carb: 1.3, fat: 34.5, fibre: 0, sugar: 1.3, sodium: 680 }
   tags: [blood]
   serving: 50
-  names: { en: pig blood | pig's blood | pork blood | duck blood | blood curd | blood tofu | blood jelly, es: sangre, de: blut, pt: sangue | molho pardo, th: เลือด, vi: tiết | huyết | tiết canh, zh: 鸭血 | 猪血 | 血旺 | 猪红 | 血豆腐, ko: 선지 }
+  names: { en: pig blood | pig's blood | pork blood | duck blood | blood curd | blood tofu | blood jelly, es: sangre, de: blut, pt: sangue | molho pardo, th: เลือด, vi: tiết | huyết | tiết canh, zh: 鸭血 | 猪血 | 血旺 | 猪红 | 血豆腐 | 羊血 | 鸡血 | 血, ko: 선지 }
 
 gelatin:
   usda: 169599
@@ -154,3 +154,10 @@ gelatin:
   role: seasoning
   serving: 3
   names: { en: gelatine | aspic | collagen | collagen peptides, es: grenetina | gelatina, fr: gélatine, it: gelatina | colla di pesce, de: gelatine | aspik, pt: gelatina, nl: gelatine, sv: gelatin, pl: żelatyna, cs: želatina, ru: желатин, uk: желатин, bg: желатин, el: ζελατίνη, tr: jelatin, ar: جيلاتين, he: ג'לטין, hi: जिलेटिन, th: เจลาติน, vi: gelatin, id: gelatin, ms: gelatin, zh: 明胶 | 吉利丁 | 鱼胶粉, ja: ゼラチン, ko: 젤라틴 }
+
+duck liver:
+  is: chicken liver
+  usda: 25110450
+  nearest: true
+  per100g: { kcal: 189, protein: 20, carb: 6.5, fat: 8.7, fibre: 0.2, sugar: 0, sodium: 453 }
+  names: { zh: 鸭肝 }

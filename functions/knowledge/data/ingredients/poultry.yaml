@@ -12,7 +12,7 @@ chicken:
   is: poultry
   usda: 171054
   per100g: { kcal: 190, protein: 28.9, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 86 }
-  names: { en: hen | chicken meat | pulled chicken | shredded chicken | capon | rooster | cockerel | chook | chkn | murgh | murg | murghi | kozhi | kodi | gai | manok | toriniku | dak | kai | chix | chx | chic | chick | chickn breast | yardbird | bird | clucker | cluck | jidori | poulet | poulet rouge | airline breast | statler chicken | chicken supreme | chiken | chicken paillard | paillard | coq | broiler chicken | fryer chicken | chicky | half bird | koli | murgi | morgh | farrouj | farouj | djaj | dajaj | tavuk | tori | chk | chckn | ckn, es: pollo | gallina | pollito | pollo de corral | pollo campero | gallo de corral | pitu de caleya, fr: poulet | poule | poularde | coq | chapon | sot-l'y-laisse, it: pollo | gallina | cappone, de: hähnchen | huhn | hühner | hühnchen | hendl | poulet | hühnerfleisch | poularde | hähnchenfleisch | gockel | güggeli | mistkratzerli | hähnchenschnitte, pt: frango | galinha | franguinho, nl: kip | kippen | kippenvlees | hoen | ajam | haan | haantje, sv: kyckling | höns, pl: kurczak | kurczakiem | kura | kurzy, cs: kuře | kuřecí | kuřete | slepičí | kuřátko, ru: курица | куриный | цыплёнок | цыплёнка | кура | курочка | чикен, uk: курка | курячий | курча | курятина | чікен, bg: пиле | пилешко | пилешки | пилешка | пил | трътки, el: κοτόπουλο | κοτόπουλου | κοτο | κόκορας, tr: tavuk | tavuklu | piliç | tavuğu, ar: دجاج | دجاجة | فراخ | فروج | فرخة | تشيكن | جاج | تشكن | دياي | شيكن, he: עוף | צ'יקן, hi: चिकन | मुर्ग | मुर्गा | मुर्गी | मुर्ग़ | चिकेन | कोंबडी, th: ไก่ | เนื้อไก่ | ไก่บ้าน | ชิคเก้น | ชิกเก้น, vi: gà | thịt gà | gà ta | gà đồi | gà tre | gà ác | gà ri | gà nòi | gà đông tảo | gà mái | gà chọi | gà đen | gà thả vườn, id: ayam | ayam kampung | ayam negeri | ayam potong | pejantan | ayam pejantan | kepala ayam | aym | chiken | ciken | chick | pitik | tulangan | broiler, ms: ayam | ayam kampung | aym | isi ayam | ayam dara | whole leg | tongkeng, zh: 鸡 | 鸡肉 | 鸡丁 | 鸡丝 | 鸡片 | 鸡块 | 鸡柳 | 土鸡 | 仔鸡 | 乌鸡 | 鸡球 | 鸡脯 | 嫩鸡 | 走地鸡 | 童鸡 | 公鸡 | 老母鸡 | 滑鸡 | 鸡脖 | 鸡架 | 柴鸡 | 文昌鸡 | 三黄鸡 | 草鸡 | 笨鸡 | 放山鸡 | 竹丝鸡 | 鸡公, ja: 鶏 | 鶏肉 | チキン | とり | 鳥 | 地鶏 | 若鶏 | かしわ | どり | せせり | ぼんじり | ひね鶏 | 軍鶏 | 比内地鶏 | 比内鶏 | 若どり | 親鶏 | ひな鶏 | ふりそで | ソリレス | しゃも | 名古屋コーチン, ko: 닭 | 닭고기 | 계육 | 닭살 | 닭정육 | 토종닭 | 닭목살 }
+  names: { en: hen | chicken meat | pulled chicken | shredded chicken | capon | rooster | cockerel | chook | chkn | murgh | murg | murghi | kozhi | kodi | gai | manok | toriniku | dak | kai | chix | chx | chic | chick | chickn breast | yardbird | bird | clucker | cluck | jidori | poulet | poulet rouge | airline breast | statler chicken | chicken supreme | chiken | chicken paillard | paillard | coq | broiler chicken | fryer chicken | chicky | half bird | koli | murgi | morgh | farrouj | farouj | djaj | dajaj | tavuk | tori | chk | chckn | ckn, es: pollo | gallina | pollito | pollo de corral | pollo campero | gallo de corral | pitu de caleya, fr: poulet | poule | poularde | coq | chapon | sot-l'y-laisse, it: pollo | gallina | cappone, de: hähnchen | huhn | hühner | hühnchen | hendl | poulet | hühnerfleisch | poularde | hähnchenfleisch | gockel | güggeli | mistkratzerli | hähnchenschnitte, pt: frango | galinha | franguinho, nl: kip | kippen | kippenvlees | hoen | ajam | haan | haantje, sv: kyckling | höns, pl: kurczak | kurczakiem | kura | kurzy, cs: kuře | kuřecí | kuřete | slepičí | kuřátko, ru: курица | куриный | цыплёнок | цыплёнка | кура | курочка | чикен, uk: курка | курячий | курча | курятина | чікен, bg: пиле | пилешко | пилешки | пилешка | пил | трътки, el: κοτόπουλο | κοτόπουλου | κοτο | κόκορας, tr: tavuk | tavuklu | piliç | tavuğu, ar: دجاج | دجاجة | فراخ | فروج | فرخة | تشيكن | جاج | تشكن | دياي | شيكن, he: עוף | צ'יקן, hi: चिकन | मुर्ग | मुर्गा | मुर्गी | मुर्ग़ | चिकेन | कोंबडी, th: ไก่ | เนื้อไก่ | ไก่บ้าน | ชิคเก้น | ชิกเก้น, vi: gà | thịt gà | gà ta | gà đồi | gà tre | gà ác | gà ri | gà nòi | gà đông tảo | gà mái | gà chọi | gà đen | gà thả vườn, id: ayam | ayam kampung | ayam negeri | ayam potong | pejantan | ayam pejantan | kepala ayam | aym | chiken | ciken | chick | pitik | tulangan | broiler, ms: ayam | ayam kampung | aym | isi ayam | ayam dara | whole leg | tongkeng, zh: 鸡 | 鸡肉 | 鸡丁 | 鸡丝 | 鸡片 | 鸡块 | 鸡柳 | 土鸡 | 仔鸡 | 乌鸡 | 鸡球 | 鸡脯 | 嫩鸡 | 走地鸡 | 童鸡 | 公鸡 | 老母鸡 | 滑鸡 | 鸡脖 | 鸡架 | 柴鸡 | 文昌鸡 | 三黄鸡 | 草鸡 | 笨鸡 | 放山鸡 | 竹丝鸡 | 鸡公 | 子鸡 | 跑山鸡 | 凤脯 | 鸡件, ja: 鶏 | 鶏肉 | チキン | とり | 鳥 | 地鶏 | 若鶏 | かしわ | どり | せせり | ぼんじり | ひね鶏 | 軍鶏 | 比内地鶏 | 比内鶏 | 若どり | 親鶏 | ひな鶏 | ふりそで | ソリレス | しゃも | 名古屋コーチン, ko: 닭 | 닭고기 | 계육 | 닭살 | 닭정육 | 토종닭 | 닭목살 }
 
 chicken breast:
   is: chicken
@@ -60,7 +60,7 @@ chicken feet:
   per100g: { kcal: 215, protein: 19.4, carb: 0.2, fat: 14.6, fibre: 0, sugar: 0, sodium: 67 }
   tags: [offal]
   serving: 100
-  names: { en: chicken foot | chicken claws, th: ตีนไก่ | เล็บมือนาง | ขาไก่, vi: chân gà, id: ceker, ms: kaki ayam, zh: 凤爪 | 鸡爪 | 鸡脚, ko: 닭발 }
+  names: { en: chicken foot | chicken claws, th: ตีนไก่ | เล็บมือนาง | ขาไก่, vi: chân gà, id: ceker, ms: kaki ayam, zh: 凤爪 | 鸡爪 | 鸡脚 | 风爪 | 鸡爪子, ko: 닭발 }
 
 duck feet:
   is: duck
@@ -69,7 +69,7 @@ duck feet:
   per100g: { kcal: 215, protein: 19.4, carb: 0.2, fat: 14.6, fibre: 0, sugar: 0, sodium: 67 }
   tags: [offal]
   serving: 90
-  names: { en: duck web | goose web, zh: 鸭掌 | 鹅掌 }
+  names: { en: duck web | goose web, zh: 鸭掌 | 鹅掌 | 鸭脚 | 鹅掌翼 }
 
 cartilage:
   is: meat
@@ -78,7 +78,7 @@ cartilage:
   per100g: { kcal: 215, protein: 19.4, carb: 0.2, fat: 14.6, fibre: 0, sugar: 0, sodium: 67 }
   tags: [offal]
   serving: 70
-  names: { en: gristle | soft bone | nankotsu, th: กระดูกอ่อน | เอ็นไก่ | ข้อไก่ | เอ็นข้อไก่, vi: sụn | sụn gà, zh: 脆骨 | 软骨 | 掌中宝 | 鸡软骨 | 骨肉相连, ja: 軟骨 | なんこつ | ナンコツ | やげん | げんこつ軟骨 | ひざ軟骨, ko: 오돌뼈 | 오도독뼈 }
+  names: { en: gristle | soft bone | nankotsu, th: กระดูกอ่อน | เอ็นไก่ | ข้อไก่ | เอ็นข้อไก่, vi: sụn | sụn gà, zh: 脆骨 | 软骨 | 掌中宝 | 鸡软骨 | 骨肉相连 | 鸡膝骨 | 鸡关节 | 月牙骨 | 膝软骨, ja: 軟骨 | なんこつ | ナンコツ | やげん | げんこつ軟骨 | ひざ軟骨, ko: 오돌뼈 | 오도독뼈 }
 
 poussin:
   is: chicken
@@ -105,7 +105,7 @@ duck:
   is: poultry
   usda: 172409
   per100g: { kcal: 337, protein: 19, carb: 0, fat: 28.4, fibre: 0, sugar: 0, sodium: 59 }
-  names: { en: duckling | mallard | muscovy duck | kamo | bebek | ped | rohan duck | moulard | pekin duck | gressingham | creedy carver | aylesbury duck | canard | anatra | teal | wigeon | duck ham | duck prosciutto | duck bacon | duck pastrami | duck heart, es: pato, fr: canard | canette | caneton | colvert, it: anatra | papera, de: ente | enten, pt: pato, nl: eend | eenden | doks | doksa, sv: anka | ank | vildand | gräsand, pl: kaczka | kaczy | kaczki, cs: kachna | kachní, ru: утка | утиный, uk: качка | качиний, bg: патица | патешко | патешки, el: πάπια, tr: ördek, ar: بط | بطة, he: ברווז, hi: बतख | डक, th: เป็ด | ปากเป็ด, vi: vịt | ngan | vịt xiêm | vịt trời | vịt cỏ | le le, id: bebek | itik | entok | mentok, ms: itik, zh: 鸭 | 鸭肉 | 鸭子 | 火鸭 | 番鸭 | 老鸭 | 板鸭 | 鸭翅, ja: 鴨 | 合鴨 | ダック | アヒル, ko: 오리 | 오리고기 }
+  names: { en: duckling | mallard | muscovy duck | kamo | bebek | ped | rohan duck | moulard | pekin duck | gressingham | creedy carver | aylesbury duck | canard | anatra | teal | wigeon | duck ham | duck prosciutto | duck bacon | duck pastrami | duck heart, es: pato, fr: canard | canette | caneton | colvert, it: anatra | papera, de: ente | enten, pt: pato, nl: eend | eenden | doks | doksa, sv: anka | ank | vildand | gräsand, pl: kaczka | kaczy | kaczki, cs: kachna | kachní, ru: утка | утиный, uk: качка | качиний, bg: патица | патешко | патешки, el: πάπια, tr: ördek, ar: بط | بطة, he: ברווז, hi: बतख | डक, th: เป็ด | ปากเป็ด, vi: vịt | ngan | vịt xiêm | vịt trời | vịt cỏ | le le, id: bebek | itik | entok | mentok, ms: itik, zh: 鸭 | 鸭肉 | 鸭子 | 火鸭 | 番鸭 | 老鸭 | 板鸭 | 鸭翅 | 鸭方 | 鸭脯 | 鸭膀 | 血鸭 | 鸭下巴 | 麻鸭 | 水鸭, ja: 鴨 | 合鴨 | ダック | アヒル, ko: 오리 | 오리고기 }
 
 duck breast:
   is: duck
@@ -152,7 +152,7 @@ partridge:
   usda: 24404100
   nearest: true
   per100g: { kcal: 238, protein: 32.3, carb: 0, fat: 12.1, fibre: 0, sugar: 0, sodium: 205 }
-  names: { en: grouse | woodcock, es: perdiz, fr: perdrix | perdreau, it: pernice, de: rebhuhn, pt: perdiz, ru: куропатка, sv: ripa | rapphöna | tjäder | orre, nl: patrijs }
+  names: { en: grouse | woodcock, es: perdiz, fr: perdrix | perdreau, it: pernice, de: rebhuhn, pt: perdiz, ru: куропатка, sv: ripa | rapphöna | tjäder | orre, nl: patrijs, zh: 鹧鸪 }
 
 guinea fowl:
   is: poultry

@@ -5,7 +5,7 @@ water:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: drink
   serving: 330
-  names: { en: still water | mineral water | bottled water | spring water | tap water | evian | acqua panna | dasani | aquafina | fiji water | smartwater | voss | volvic | buxton | highland spring | poland spring | h2o | saratoga water | mountain valley, es: agua | agua mineral | agua sin gas, fr: eau | eau minérale | eau plate, it: acqua | acqua naturale | acqua minerale, de: wasser | mineralwasser | tafelwasser | stilles wasser, pt: água | água mineral, nl: water | mineraalwater | spa blauw | chaudfontaine | sourcy | spa, sv: vatten | mineralvatten, pl: woda | woda mineralna, cs: voda | minerálka, ru: вода | минеральная вода, uk: вода | мінеральна вода, bg: вода | минерална вода, el: νερό, tr: su, ar: ماء | مياه | مياه معدنية, he: מים | מים מינרליים, hi: पानी | मिनरल वाटर | वाटर, th: น้ำเปล่า | น้ำดื่ม | น้ำแร่, vi: nước suối | nước lọc | nước khoáng | aquafina | lavie | la vie | dasani | vĩnh hảo, id: air mineral | air putih | air | aqua | le minerale | air es, ms: air kosong | air mineral | air suam | air | ais kosong | sky juice, zh: 矿泉水 | 纯净水 | 水, ja: 水 | ミネラルウォーター | お水, ko: 생수 | 물 }
+  names: { en: still water | mineral water | bottled water | spring water | tap water | evian | acqua panna | dasani | aquafina | fiji water | smartwater | voss | volvic | buxton | highland spring | poland spring | h2o | saratoga water | mountain valley, es: agua | agua mineral | agua sin gas, fr: eau | eau minérale | eau plate, it: acqua | acqua naturale | acqua minerale, de: wasser | mineralwasser | tafelwasser | stilles wasser, pt: água | água mineral, nl: water | mineraalwater | spa blauw | chaudfontaine | sourcy | spa, sv: vatten | mineralvatten, pl: woda | woda mineralna, cs: voda | minerálka, ru: вода | минеральная вода, uk: вода | мінеральна вода, bg: вода | минерална вода, el: νερό, tr: su, ar: ماء | مياه | مياه معدنية, he: מים | מים מינרליים, hi: पानी | मिनरल वाटर | वाटर, th: น้ำเปล่า | น้ำดื่ม | น้ำแร่, vi: nước suối | nước lọc | nước khoáng | aquafina | lavie | la vie | dasani | vĩnh hảo, id: air mineral | air putih | air | aqua | le minerale | air es, ms: air kosong | air mineral | air suam | air | ais kosong | sky juice, zh: 矿泉水 | 纯净水 | 水 | 农夫山泉 | 怡宝 | 山泉水, ja: 水 | ミネラルウォーター | お水, ko: 생수 | 물 }
 
 ice:
   is: water
@@ -27,7 +27,7 @@ coffee:
   per100g: { kcal: 1, protein: 0.1, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   role: drink
   serving: 240
-  names: { en: black coffee | filter coffee | drip coffee | brewed coffee | decaf | decaf coffee | pour over | french press | instant coffee | dark roast | medium roast | caffeine | coffee bean | arabica | robusta | java | cup of joe | sumatra | kona coffee | french roast | blonde roast | light roast | house blend coffee | single origin | illy | lavazza | nespresso | stumptown | la colombe | decaffeinated | half caf | chicory coffee, es: café | café solo, fr: café, it: caffè, de: kaffee | filterkaffee | kaffeebohne | mokka | mocca, pt: café | cafezinho, nl: koffie, sv: kaffe | bryggkaffe, pl: kawa | kawowy, cs: káva | kávový, ru: кофе | кофейный, uk: кава | кавовий, bg: кафе, el: καφές | καφέ, tr: kahve | kahvesi | filtre kahve, ar: قهوة | نسكافيه, he: קפה | נס קפה | נס, hi: कॉफ़ी | ब्लैक कॉफी, th: กาแฟ, vi: cà phê | cafe | cà phê đen | cafe đen | đen đá | cà phê phin | cf | càphê | cà fê, id: kopi | kopi tubruk | kopi hitam | kapal api | robusta | arabika, ms: kopi hitam, zh: 咖啡 | 咖啡豆, ja: コーヒー | 珈琲 | コーヒー豆, ko: 커피 | 커피콩 | 원두 }
+  names: { en: black coffee | filter coffee | drip coffee | brewed coffee | decaf | decaf coffee | pour over | french press | instant coffee | dark roast | medium roast | caffeine | coffee bean | arabica | robusta | java | cup of joe | sumatra | kona coffee | french roast | blonde roast | light roast | house blend coffee | single origin | illy | lavazza | nespresso | stumptown | la colombe | decaffeinated | half caf | chicory coffee, es: café | café solo, fr: café, it: caffè, de: kaffee | filterkaffee | kaffeebohne | mokka | mocca, pt: café | cafezinho, nl: koffie, sv: kaffe | bryggkaffe, pl: kawa | kawowy, cs: káva | kávový, ru: кофе | кофейный, uk: кава | кавовий, bg: кафе, el: καφές | καφέ, tr: kahve | kahvesi | filtre kahve, ar: قهوة | نسكافيه, he: קפה | נס קפה | נס, hi: कॉफ़ी | ब्लैक कॉफी, th: กาแฟ, vi: cà phê | cafe | cà phê đen | cafe đen | đen đá | cà phê phin | cf | càphê | cà fê, id: kopi | kopi tubruk | kopi hitam | kapal api | robusta | arabika, ms: kopi hitam, zh: 咖啡 | 咖啡豆 | 手冲咖啡 | 挂耳咖啡 | 手冲, ja: コーヒー | 珈琲 | コーヒー豆, ko: 커피 | 커피콩 | 원두 }
 
 espresso:
   is: coffee
@@ -41,7 +41,7 @@ tea:
   per100g: { kcal: 1, protein: 0, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 3 }
   role: drink
   serving: 250
-  names: { en: black tea | english breakfast tea | breakfast tea | earl grey | darjeeling | ceylon tea | pu-erh | lapsang souchong | hot tea | assam tea | yorkshire tea | pg tips | tetley | twinings | lipton | builder's tea | orange pekoe | lady grey | unsweet tea | cuppa | teapigs | irish breakfast tea | gold peak | pure leaf | snapple, es: té | té negro, fr: thé | thé noir, it: tè | tè nero, de: tee | schwarztee, pt: chá | chá preto, nl: thee, sv: te, pl: herbata, cs: čaj, ru: чай | чёрный чай | эрл грей | пуэр, uk: чай, bg: чай, el: τσάι, tr: çay | çayı, ar: شاي, he: תה, hi: काली चाय | टी, th: ชา, vi: trà | hồng trà | trà đen | trà đá | trà nóng | trà mạn, id: teh | teh tawar | teh botol | teh pucuk | teh kotak | sosro | teh poci | teh tubruk | frestea | esteh, ms: teh hitam, zh: 茶 | 红茶 | 普洱 | 伯爵茶 | 伯爵 | 四季春 | 金萱 | 高山茶 | 鸭屎香, ja: 紅茶 | お茶 | 茶 | ティー | アールグレイ, ko: 홍차 | 차 | 얼그레이 | 보이차 }
+  names: { en: black tea | english breakfast tea | breakfast tea | earl grey | darjeeling | ceylon tea | pu-erh | lapsang souchong | hot tea | assam tea | yorkshire tea | pg tips | tetley | twinings | lipton | builder's tea | orange pekoe | lady grey | unsweet tea | cuppa | teapigs | irish breakfast tea | gold peak | pure leaf | snapple, es: té | té negro, fr: thé | thé noir, it: tè | tè nero, de: tee | schwarztee, pt: chá | chá preto, nl: thee, sv: te, pl: herbata, cs: čaj, ru: чай | чёрный чай | эрл грей | пуэр, uk: чай, bg: чай, el: τσάι, tr: çay | çayı, ar: شاي, he: תה, hi: काली चाय | टी, th: ชา, vi: trà | hồng trà | trà đen | trà đá | trà nóng | trà mạn, id: teh | teh tawar | teh botol | teh pucuk | teh kotak | sosro | teh poci | teh tubruk | frestea | esteh, ms: teh hitam, zh: 茶 | 红茶 | 普洱 | 伯爵茶 | 伯爵 | 四季春 | 金萱 | 高山茶 | 鸭屎香 | 金骏眉 | 正山小种 | 滇红 | 祁红 | 毛峰 | 银针 | 毛尖 | 云雾茶 | 寿眉 | 香片 | 白茶, ja: 紅茶 | お茶 | 茶 | ティー | アールグレイ, ko: 홍차 | 차 | 얼그레이 | 보이차 }
 
 green tea:
   is: tea
@@ -62,14 +62,14 @@ oolong tea:
   is: tea
   usda: 92304100
   per100g: { kcal: 1, protein: 0, carb: 0.2, fat: 0, fibre: 0, sugar: 0, sodium: 3 }
-  names: { en: oolong | tieguanyin | wulong, ru: улун, th: อู่หลง, vi: ô long | trà ô long | olong | oolong | trà olong, zh: 乌龙茶 | 乌龙 | 铁观音 | 大红袍, ja: ウーロン茶 | 烏龍茶 | ウーロン, ko: 우롱차 }
+  names: { en: oolong | tieguanyin | wulong, ru: улун, th: อู่หลง, vi: ô long | trà ô long | olong | oolong | trà olong, zh: 乌龙茶 | 乌龙 | 铁观音 | 大红袍 | 凤凰单丛 | 单丛, ja: ウーロン茶 | 烏龍茶 | ウーロン, ko: 우롱차 }
 
 herbal tea:
   usda: 92306000
   per100g: { kcal: 1, protein: 0, carb: 0.2, fat: 0, fibre: 0, sugar: 0, sodium: 1 }
   role: drink
   serving: 250
-  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка, uk: трав'яний чай, bg: билков чай, el: χαμομήλι | τσάι του βουνού | αφέψημα, tr: bitki çayı | ıhlamur | oralet, ar: بابونج | زهورات | ينسون | يانسون مغلي, he: חליטה | קמומיל | חליטת צמחים, hi: हर्बल टी, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花, ja: ハーブティー | カモミール | ルイボス, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
+  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка, uk: трав'яний чай, bg: билков чай, el: χαμομήλι | τσάι του βουνού | αφέψημα, tr: bitki çayı | ıhlamur | oralet, ar: بابونج | زهورات | ينسون | يانسون مغلي, he: חליטה | קמומיל | חליטת צמחים, hi: हर्बल टी, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶, ja: ハーブティー | カモミール | ルイボス, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
 
 yerba mate:
   usda: 92306000
@@ -94,7 +94,7 @@ juice:
   per100g: { kcal: 51, protein: 0.3, carb: 12.1, fat: 0.3, fibre: 0.2, sugar: 10.4, sodium: 5 }
   role: drink
   serving: 250
-  names: { en: fruit juice | fresh juice | nectar | cold-pressed juice | minute maid | tropicana | capri sun | hi-c | j2o | ribena | fruit shoot | oasis drink | juice box | kool-aid | honest kids | sunny d | robinsons, es: zumo | jugo, fr: jus de fruits, it: succo | succo di frutta | spremuta, de: saft | säfte | fruchtsaft | nektar, pt: suco | sumo, nl: sap | vruchtensap, sv: juice | dricka | must, pl: sok | soki, cs: džus | šťávy | šťáva | fresh, ru: сок | фреш | соки, uk: сік | фреш | соки, bg: сок | фреш, el: χυμός | χυμοί, tr: meyve suyu | suyu, ar: عصير | عصائر | خروب | عرقسوس, he: מיץ, hi: जूस | रस, th: น้ำผลไม้, vi: nước ép | ép | nước trái cây | nước hoa quả, id: jus | nutrisari | marimas | sari buah, ms: jus, zh: 果汁, ja: ジュース | 果汁, ko: 주스 | 쥬스 | 즙 | 과채주스 | 착즙 | 카프리썬 | 과즙 }
+  names: { en: fruit juice | fresh juice | nectar | cold-pressed juice | minute maid | tropicana | capri sun | hi-c | j2o | ribena | fruit shoot | oasis drink | juice box | kool-aid | honest kids | sunny d | robinsons, es: zumo | jugo, fr: jus de fruits, it: succo | succo di frutta | spremuta, de: saft | säfte | fruchtsaft | nektar, pt: suco | sumo, nl: sap | vruchtensap, sv: juice | dricka | must, pl: sok | soki, cs: džus | šťávy | šťáva | fresh, ru: сок | фреш | соки, uk: сік | фреш | соки, bg: сок | фреш, el: χυμός | χυμοί, tr: meyve suyu | suyu, ar: عصير | عصائر | خروب | عرقسوس, he: מיץ, hi: जूस | रस, th: น้ำผลไม้, vi: nước ép | ép | nước trái cây | nước hoa quả, id: jus | nutrisari | marimas | sari buah, ms: jus, zh: 果汁 | 特饮 | 果饮 | 鲜榨汁, ja: ジュース | 果汁, ko: 주스 | 쥬스 | 즙 | 과채주스 | 착즙 | 카프리썬 | 과즙 }
 
 orange juice:
   is: orange
@@ -186,7 +186,7 @@ soda:
   tags: [sugar, processed]
   role: drink
   serving: 350
-  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda, de: softdrink | brause | almdudler, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada, cs: limonáda točená | malinovka | limo, ru: газировка, uk: газованка, bg: газирана напитка, el: αναψυκτικό, tr: meşrubat | gazlı içecek, ar: مشروب غازي | مشروبات غازية, he: משקה מוגז | שתייה קלה, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水, ja: ラムネ | 炭酸飲料, ko: 탄산음료 }
+  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda, de: softdrink | brause | almdudler, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada, cs: limonáda točená | malinovka | limo, ru: газировка, uk: газованка, bg: газирана напитка, el: αναψυκτικό, tr: meşrubat | gazlı içecek, ar: مشروب غازي | مشروبات غازية, he: משקה מוגז | שתייה קלה, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 }
 
 cola:
   is: soda
@@ -268,7 +268,7 @@ sports drink:
   tags: [sugar, processed]
   role: drink
   serving: 500
-  names: { en: gatorade | powerade | isotonic drink | lucozade | pocari sweat | vitamin water, es: aquarius, zh: 运动饮料, ko: 이온음료, ms: 100 plus | 100plus, nl: aa drink | extran }
+  names: { en: gatorade | powerade | isotonic drink | lucozade | pocari sweat | vitamin water, es: aquarius, zh: 运动饮料 | 脉动 | 宝矿力 | 尖叫, ko: 이온음료, ms: 100 plus | 100plus, nl: aa drink | extran }
 
 kombucha:
   is: tea

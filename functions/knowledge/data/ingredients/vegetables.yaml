@@ -13,14 +13,14 @@ leafy greens:
   nearest: true
   per100g: { kcal: 20, protein: 1.9, carb: 4.1, fat: 0.1, fibre: 2.1, sugar: 1.1, sodium: 179 }
   serving: 60
-  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ชะอม | ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen }
+  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ชะอม | ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen }
 
 wild greens:
   is: leafy greens
   usda: 169227
   nearest: true
   per100g: { kcal: 33, protein: 2, carb: 6.4, fat: 0.6, fibre: 2.9, sugar: 0.5, sodium: 44 }
-  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취 }
+  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취 }
 
 root vegetable:
   is: vegetable
@@ -124,7 +124,7 @@ mustard greens:
   usda: 169257
   per100g: { kcal: 26, protein: 2.6, carb: 4.5, fat: 0.5, fibre: 2, sugar: 1.4, sodium: 9 }
   sometimes: [mustard]
-  names: { en: gai choy | sarson | mustard leaf, hi: सरसों का पत्ता, vi: cải bẹ xanh | cải xanh, zh: 芥菜, ja: からし菜, ko: 갓 }
+  names: { en: gai choy | sarson | mustard leaf, hi: सरसों का पत्ता, vi: cải bẹ xanh | cải xanh, zh: 芥菜 | 芥菜胆 | 芥胆 | 盖菜 | 春菜 | 水东芥, ja: からし菜, ko: 갓 }
 
 water spinach:
   is: vegetable
@@ -157,7 +157,7 @@ chrysanthemum greens:
   usda: 169995
   per100g: { kcal: 24, protein: 3.4, carb: 3, fat: 0.6, fibre: 3, sugar: 0, sodium: 118 }
   serving: 40
-  names: { en: shungiku | tong ho | crown daisy | mugwort, vi: cải cúc | tần ô | ngải cứu, zh: 茼蒿 | 艾草, ja: 春菊 | よもぎ, ko: 쑥갓 | 쑥 }
+  names: { en: shungiku | tong ho | crown daisy | mugwort, vi: cải cúc | tần ô | ngải cứu, zh: 茼蒿 | 艾草 | 蒿子秆 | 蒿子杆 | 皇帝蒿, ja: 春菊 | よもぎ, ko: 쑥갓 | 쑥 }
 
 jute leaves:
   is: vegetable
@@ -328,7 +328,7 @@ chili:
   per100g: { kcal: 40, protein: 1.9, carb: 8.8, fat: 0.4, fibre: 1.5, sugar: 5.3, sodium: 9 }
   role: seasoning
   serving: 6
-  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça, nl: chilipeper | spaanse peper | rode peper, sv: chili, pl: chili | papryczka chili, cs: chilli | chilli paprička, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber, ar: فلفل حار | تشيلي, he: צ'ילי | פלפל חריף, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
+  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça, nl: chilipeper | spaanse peper | rode peper, sv: chili, pl: chili | papryczka chili, cs: chilli | chilli paprička, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber, ar: فلفل حار | تشيلي, he: צ'ילי | פלפל חריף, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
 
 green chili:
   is: chili
@@ -508,7 +508,7 @@ garlic:
   tags: [fodmap]
   role: seasoning
   serving: 5
-  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun, es: ajo | ajos | ajillo, fr: ail, it: aglio, de: knoblauch | knofi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový, ru: чеснок | чесночный, uk: часник | часниковий, bg: чесън | чеснов | чеснова паста, el: σκόρδο, tr: sarımsak | sarımsaklı, ar: ثوم | جارليك, he: שום, hi: लहसुन | गार्लिक | लहसुनी | लसूनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
+  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun, es: ajo | ajos | ajillo, fr: ail, it: aglio, de: knoblauch | knofi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový, ru: чеснок | чесночный, uk: часник | часниковий, bg: чесън | чеснов | чеснова паста, el: σκόρδο, tr: sarımsak | sarımsaklı, ar: ثوم | جارليك, he: שום, hi: लहसुन | गार्लिक | लहसुनी | लसूनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
 
 garlic chives:
   is: vegetable
@@ -525,7 +525,7 @@ garlic scapes:
   per100g: { kcal: 32, protein: 1.8, carb: 7.3, fat: 0.2, fibre: 2.6, sugar: 2.3, sodium: 16 }
   role: vegetable
   serving: 60
-  names: { en: garlic shoots | garlic stems | garlic sprouts | green garlic, es: ajetes | ajos tiernos, zh: 蒜苔 | 蒜苗 | 蒜薹 | 青蒜, ja: にんにくの芽, ko: 마늘종 | 마늘쫑 }
+  names: { en: garlic shoots | garlic stems | garlic sprouts | green garlic, es: ajetes | ajos tiernos, zh: 蒜苔 | 蒜苗 | 蒜薹 | 青蒜 | 蒜台 | 蒜毫 | 蒜芯, ja: にんにくの芽, ko: 마늘종 | 마늘쫑 }
 
 wild garlic:
   is: garlic
@@ -630,7 +630,7 @@ yam:
   tags: [starchy]
   role: starch
   serving: 130
-  names: { en: chinese yam | mountain yam | nagaimo | yamaimo, es: ñame, fr: igname, de: yamswurzel, pt: inhame, hi: जिमीकंद, vi: khoai mỡ, zh: 山药 | 淮山, ja: 山芋 | 長芋 | 長いも | 自然薯 | 大和芋 | むかご, ko: 참마 | 산마 | 마 }
+  names: { en: chinese yam | mountain yam | nagaimo | yamaimo, es: ñame, fr: igname, de: yamswurzel, pt: inhame, hi: जिमीकंद, vi: khoai mỡ, zh: 山药 | 淮山 | 铁棍山药 | 长山药 | 怀山, ja: 山芋 | 長芋 | 長いも | 自然薯 | 大和芋 | むかご, ko: 참마 | 산마 | 마 }
 
 tuber:
   is: vegetable
@@ -657,7 +657,7 @@ taro:
   tags: [starchy]
   role: starch
   serving: 90
-  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋, ja: 里芋 | タロイモ, ko: 토란 | 타로, el: κολοκάσι }
+  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿, ja: 里芋 | タロイモ, ko: 토란 | 타로, el: κολοκάσι }
 
 cassava:
   is: vegetable
@@ -682,7 +682,7 @@ jicama:
   usda: 170073
   per100g: { kcal: 38, protein: 0.7, carb: 8.8, fat: 0.1, fibre: 4.9, sugar: 1.8, sodium: 4 }
   serving: 40
-  names: { en: yam bean, es: jícama, vi: củ đậu | củ sắn, id: bengkuang, ms: sengkuang, zh: 沙葛 | 豆薯 }
+  names: { en: yam bean, es: jícama, vi: củ đậu | củ sắn, id: bengkuang, ms: sengkuang, zh: 沙葛 | 豆薯 | 雪莲果 | 凉薯 }
 
 jerusalem artichoke:
   is: vegetable
@@ -717,14 +717,14 @@ water chestnut:
   usda: 170067
   per100g: { kcal: 50, protein: 0.9, carb: 12.3, fat: 0.1, fibre: 2.5, sugar: 2.5, sodium: 8 }
   serving: 30
-  names: { en: waterchestnut | singhara | water caltrop, es: castaña de agua, fr: châtaigne d'eau, it: castagna d'acqua, de: wasserkastanie | wasserkastanien | wassernuss, pt: castanha-d'água, nl: waterkastanje, sv: vattenkastanj, pl: kasztan wodny, cs: vodní kaštan, ru: водяной каштан | водяной орех, uk: водяний каштан | водяний горіх, bg: воден кестен, el: νεροκάστανο, tr: su kestanesi, ar: كستناء الماء, he: ערמוני מים, hi: सिंघाड़ा, th: แห้ว, vi: củ năng | mã thầy, id: kastanye air, ms: sengkuang cina, zh: 马蹄 | 荸荠 | 菱角, ja: くわい | クワイ, ko: 물밤 }
+  names: { en: waterchestnut | singhara | water caltrop, es: castaña de agua, fr: châtaigne d'eau, it: castagna d'acqua, de: wasserkastanie | wasserkastanien | wassernuss, pt: castanha-d'água, nl: waterkastanje, sv: vattenkastanj, pl: kasztan wodny, cs: vodní kaštan, ru: водяной каштан | водяной орех, uk: водяний каштан | водяний горіх, bg: воден кестен, el: νεροκάστανο, tr: su kestanesi, ar: كستناء الماء, he: ערמוני מים, hi: सिंघाड़ा, th: แห้ว, vi: củ năng | mã thầy, id: kastanye air, ms: sengkuang cina, zh: 马蹄 | 荸荠 | 菱角 | 南荠, ja: くわい | クワイ, ko: 물밤 }
 
 bamboo shoots:
   is: vegetable
   usda: 169212
   per100g: { kcal: 19, protein: 1.7, carb: 3.2, fat: 0.4, fibre: 1.4, sugar: 1.9, sodium: 7 }
   serving: 40
-  names: { en: bamboo | takenoko, es: bambú | brotes de bambú, fr: pousses de bambou | bambou, it: bambù | germogli di bambù, de: bambus | bambussprossen, pt: broto de bambu | bambu, nl: bamboe | bamboescheuten, sv: bambuskott, pl: bambus | pędy bambusa, cs: bambus | bambusové výhonky, ru: бамбук | побеги бамбука, uk: бамбук, bg: бамбук, el: μπαμπού, tr: bambu filizi, ar: براعم الخيزران, he: במבוק, hi: बांस की कोंपल, th: หน่อไม้, vi: măng | măng tươi | măng khô | măng trúc | măng le | măng nứa, id: rebung, ms: rebung, zh: 竹笋 | 笋 | 冬笋 | 春笋 | 笋干 | 玉兰片, ja: たけのこ | 筍 | タケノコ | 竹の子, ko: 죽순 }
+  names: { en: bamboo | takenoko, es: bambú | brotes de bambú, fr: pousses de bambou | bambou, it: bambù | germogli di bambù, de: bambus | bambussprossen, pt: broto de bambu | bambu, nl: bamboe | bamboescheuten, sv: bambuskott, pl: bambus | pędy bambusa, cs: bambus | bambusové výhonky, ru: бамбук | побеги бамбука, uk: бамбук, bg: бамбук, el: μπαμπού, tr: bambu filizi, ar: براعم الخيزران, he: במבוק, hi: बांस की कोंपल, th: หน่อไม้, vi: măng | măng tươi | măng khô | măng trúc | măng le | măng nứa, id: rebung, ms: rebung, zh: 竹笋 | 笋 | 冬笋 | 春笋 | 笋干 | 玉兰片 | 方竹笋 | 手剥笋 | 烟笋 | 笋尖 | 罗汉笋 | 雷笋 | 脆笋, ja: たけのこ | 筍 | タケノコ | 竹の子, ko: 죽순 }
 
 bean sprouts:
   is: vegetable
@@ -784,7 +784,7 @@ green bean:
   usda: 169141
   per100g: { kcal: 35, protein: 1.9, carb: 7.9, fat: 0.3, fibre: 3.2, sugar: 3.6, sodium: 1 }
   serving: 90
-  names: { en: string bean | french bean | haricots verts | runner bean | fine bean | snap bean | romano bean | wax bean | flat bean | haricot vert | dragon tongue bean | pole bean | blue lake | bobby bean | dilly beans | fagiolini, es: judías verdes | ejotes | vainitas | chauchas | habichuelas verdes | vainas | bajoqueta, fr: haricots verts | haricots beurre, it: fagiolini, de: grüne bohnen | fisolen | prinzessbohnen | brechbohnen | keniabohnen | wachsbohnen | stangenbohnen | buschbohnen, pt: vagem | feijão verde, nl: sperziebonen | boontjes | snijbonen, sv: haricots verts | gröna bönor, pl: fasolka szparagowa, cs: fazolky | fazolové lusky, ru: стручковая фасоль, uk: стручкова квасоля | спаржева квасоля, bg: зелен фасул | зелен боб, el: φασολάκια, tr: taze fasulye, ar: فاصوليا خضراء | لوبية, he: שעועית ירוקה, hi: फ्रेंच बीन्स, th: ถั่วแขก, vi: đậu que | đậu cô ve | đậu cove | đậu ve, id: buncis, ms: kacang buncis, zh: 四季豆 | 豆角 | 刀豆 | 扁豆, ja: いんげん | インゲン, ko: 그린빈 | 껍질콩 | 작두콩 }
+  names: { en: string bean | french bean | haricots verts | runner bean | fine bean | snap bean | romano bean | wax bean | flat bean | haricot vert | dragon tongue bean | pole bean | blue lake | bobby bean | dilly beans | fagiolini, es: judías verdes | ejotes | vainitas | chauchas | habichuelas verdes | vainas | bajoqueta, fr: haricots verts | haricots beurre, it: fagiolini, de: grüne bohnen | fisolen | prinzessbohnen | brechbohnen | keniabohnen | wachsbohnen | stangenbohnen | buschbohnen, pt: vagem | feijão verde, nl: sperziebonen | boontjes | snijbonen, sv: haricots verts | gröna bönor, pl: fasolka szparagowa, cs: fazolky | fazolové lusky, ru: стручковая фасоль, uk: стручкова квасоля | спаржева квасоля, bg: зелен фасул | зелен боб, el: φασολάκια, tr: taze fasulye, ar: فاصوليا خضراء | لوبية, he: שעועית ירוקה, hi: फ्रेंच बीन्स, th: ถั่วแขก, vi: đậu que | đậu cô ve | đậu cove | đậu ve, id: buncis, ms: kacang buncis, zh: 四季豆 | 豆角 | 刀豆 | 扁豆 | 油豆角 | 扁豆丝 | 架豆, ja: いんげん | インゲン, ko: 그린빈 | 껍질콩 | 작두콩 }
 
 cluster bean:
   is: green bean
@@ -798,7 +798,7 @@ long bean:
   usda: 169223
   per100g: { kcal: 47, protein: 2.5, carb: 9.2, fat: 0.1, fibre: 0, sugar: 0, sodium: 4 }
   serving: 60
-  names: { en: yardlong bean | snake bean | sitaw | winged bean, nl: kousenband | kouseband, th: ถั่วฝักยาว | ถั่วพู, vi: đậu đũa | đậu rồng, id: kacang panjang | kecipir, ms: kacang panjang | kacang botol, zh: 豇豆 | 长豆 }
+  names: { en: yardlong bean | snake bean | sitaw | winged bean, nl: kousenband | kouseband, th: ถั่วฝักยาว | ถั่วพู, vi: đậu đũa | đậu rồng, id: kacang panjang | kecipir, ms: kacang panjang | kacang botol, zh: 豇豆 | 长豆 | 四角豆 | 龙豆 | 长豆角 }
 
 pea:
   is: vegetable
@@ -853,7 +853,7 @@ caper:
   per100g: { kcal: 23, protein: 2.4, carb: 4.9, fat: 0.9, fibre: 3.2, sugar: 0.4, sodium: 2348 }
   role: topping
   serving: 8
-  names: { en: caperberry | caper berry, es: alcaparras, fr: câpres, it: capperi | fiori di cappero | fiore di cappero | cucunci | frutti del cappero, de: kapern, pt: alcaparras, nl: kappertjes, sv: kapris, pl: kapary, cs: kapary, ru: каперсы, uk: каперси, bg: каперси, el: κάπαρη, tr: kapari, ar: قبار | كبر, he: צלפים, hi: केपर्स, th: เคเปอร์, vi: nụ bạch hoa, id: kaper, ms: kaper, zh: 酸豆 | 水瓜柳 | 刺山柑, ja: ケッパー | ケーパー, ko: 케이퍼 }
+  names: { en: caperberry | caper berry, es: alcaparras, fr: câpres, it: capperi | fiori di cappero | fiore di cappero | cucunci | frutti del cappero, de: kapern, pt: alcaparras, nl: kappertjes, sv: kapris, pl: kapary, cs: kapary, ru: каперсы, uk: каперси, bg: каперси, el: κάπαρη, tr: kapari, ar: قبار | كبر, he: צלפים, hi: केपर्स, th: เคเปอร์, vi: nụ bạch hoa, id: kaper, ms: kaper, zh: 酸豆 | 水瓜柳 | 刺山柑 | 破布子 | 树子, ja: ケッパー | ケーパー, ko: 케이퍼 }
 
 cactus:
   is: vegetable
@@ -889,7 +889,7 @@ fernbrake:
   usda: 169405
   per100g: { kcal: 34, protein: 4.6, carb: 5.5, fat: 0.4, fibre: 0, sugar: 0, sodium: 1 }
   serving: 40
-  names: { en: fiddlehead | bracken | gosari | sansai, ru: папоротник, th: ผักกูด, id: pakis, ms: pucuk paku | midin, zh: 蕨菜 | 山苏, ja: 山菜 | ぜんまい | わらび, ko: 고사리 }
+  names: { en: fiddlehead | bracken | gosari | sansai, ru: папоротник, th: ผักกูด, id: pakis, ms: pucuk paku | midin, zh: 蕨菜 | 山苏 | 过猫 | 蕨根, ja: 山菜 | ぜんまい | わらび, ko: 고사리 }
 
 moringa:
   is: vegetable
@@ -928,7 +928,7 @@ seaweed:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 20
-  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | irish moss | codium, es: alga | algas | lechuga de mar | kaiso, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 }
+  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | irish moss | codium, es: alga | algas | lechuga de mar | kaiso, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 }
 
 nori:
   is: seaweed
@@ -1011,7 +1011,7 @@ pickled mustard greens:
   sometimes: [mustard]
   role: topping
   serving: 30
-  names: { en: suan cai | zha cai | ya cai | takana | preserved vegetable | preserved mustard greens | mei cai | sour mustard, th: ผักกาดดอง, vi: dưa chua | dưa cải | cải chua, id: sayur asin, zh: 酸菜 | 榨菜 | 雪菜 | 梅菜 | 梅干菜 | 芽菜 | 雪里蕻 | 冬菜 | 雪里红 | 老坛 | 老坛酸菜, ja: 高菜 | ザーサイ | 搾菜 | 野沢菜, ko: 짜사이 }
+  names: { en: suan cai | zha cai | ya cai | takana | preserved vegetable | preserved mustard greens | mei cai | sour mustard, th: ผักกาดดอง, vi: dưa chua | dưa cải | cải chua, id: sayur asin, zh: 酸菜 | 榨菜 | 雪菜 | 梅菜 | 梅干菜 | 芽菜 | 雪里蕻 | 冬菜 | 雪里红 | 老坛 | 老坛酸菜 | 冲菜 | 橄榄角 | 盐菜 | 倒笃菜, ja: 高菜 | ザーサイ | 搾菜 | 野沢菜, ko: 짜사이 }
 
 pepperoncini:
   is: chili
@@ -1020,7 +1020,7 @@ pepperoncini:
   sometimes: [sulphites]
   role: topping
   serving: 20
-  names: { en: banana pepper | pickled pepper | pickled chili | cherry pepper | guindilla | sport pepper, es: piparras | guindillas de ibarra, de: peperoni | pfefferoni, sv: feferoni, cs: feferonky | beraní rohy | kozí rohy, zh: 泡椒 | 野山椒 }
+  names: { en: banana pepper | pickled pepper | cherry pepper | guindilla | sport pepper, es: piparras | guindillas de ibarra, de: peperoni | pfefferoni, sv: feferoni, cs: feferonky | beraní rohy | kozí rohy }
 
 sauerkraut:
   is: cabbage
@@ -1034,3 +1034,10 @@ chipped potato:
   is: potato
   usda: 170437
   per100g: { kcal: 161, protein: 2.5, carb: 27.5, fat: 5.1, fibre: 2.3, sugar: 0.3, sodium: 391 }
+
+pickled chili:
+  is: pepperoncini
+  usda: 75511040
+  nearest: true
+  per100g: { kcal: 22, protein: 0.8, carb: 4.6, fat: 0.4, fibre: 2.6, sugar: 1.6, sodium: 1430 }
+  names: { zh: 泡椒 | 野山椒 | 泡辣椒 | 酸辣椒 | 酱椒 | 黄贡椒 }

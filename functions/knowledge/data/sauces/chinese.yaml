@@ -102,7 +102,7 @@ stir-fry sauce:
   defining: soy sauce 35
   usual: oyster sauce 20, sugar 8, shaoxing wine 8, cornstarch 5, sesame oil 3, water 30
   occasional: chicken stock
-  names: { en: wok sauce | chinese brown sauce, de: woksauce, nl: woksaus, pt: molho oriental | molho chinês | tempero chinês, cs: po mongolsku | po čínsku | po kantonsku | po šanghajsku | po hunansku | po asijsku | čínská omáčka, pl: po chińsku | po kantońsku, bg: по китайски, ru: по-китайски }
+  names: { en: wok sauce | chinese brown sauce, de: woksauce, nl: woksaus, pt: molho oriental | molho chinês | tempero chinês, cs: po mongolsku | po čínsku | po kantonsku | po šanghajsku | po hunansku | po asijsku | čínská omáčka, pl: po chińsku | po kantońsku, bg: по китайски, ru: по-китайски, zh: 浇汁 }
 home-style wok seasoning:
   role: seasoning
   serving: 20
@@ -140,7 +140,7 @@ black bean sauce:
   defining: fermented black beans 15, soy sauce 15, water 45
   usual: garlic 8, vegetable oil 8, sugar 4, shaoxing wine 4, cornstarch 3, oyster sauce 5
   occasional: sesame oil
-  names: { en: black bean garlic sauce, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱, cs: s černými fazolemi | omáčka z černých fazolí }
+  names: { en: black bean garlic sauce, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí }
 xo sauce:
   role: sauce
   serving: 20
@@ -399,3 +399,40 @@ takeaway fruity sauce:
   usual: water 42, ketchup 22, sugar 18, soy sauce 7, vinegar 5, hp sauce 4, cornstarch 2
   occasional: worcestershire sauce, hoisin sauce, sesame oil
   names: { en: ok sauce | capital sauce | cantonese sauce | mandarin sauce | king do sauce, zh: 京都汁 | 中式汁 }
+
+hundred-flower stuffing:
+  english: shrimp stuffing
+  role: protein
+  serving: 70
+  defining: shrimp 80
+  usual: lard 8, egg white 6, cornstarch 5, salt 1
+  occasional: sesame oil
+  names: { zh: 百花 | 百花馅 | 虾胶 }
+
+hot pot dip:
+  role: sauce
+  serving: 40
+  usual: sesame paste sauce 50, soy sauce 12, oyster sauce 8, garlic 8, peanut 8, chili oil 10, cilantro 4
+  occasional: fermented tofu, shacha sauce
+  names: { zh: 小料 | 蘸碟 | 味碟 | 调味碟 | 自助调料 | 自选调料 | 调料 }
+
+garlic sesame oil dip:
+  role: sauce
+  serving: 40
+  defining: sesame oil 75
+  usual: garlic 18, oyster sauce 7
+  occasional: peanut
+  names: { zh: 油碟 | 香油碟 | 蒜泥油碟 }
+
+dry chili dip:
+  role: seasoning
+  serving: 15
+  defining: chili powder 55
+  usual: peanut 20, sesame 10, kinako 8, salt 7
+  names: { zh: 干碟 | 干料 }
+
+champagne sauce for ribs:
+  like: takeaway fruity sauce
+  english: sweet champagne sauce
+  usual: mayonnaise 20
+  names: { zh: 香槟汁 }

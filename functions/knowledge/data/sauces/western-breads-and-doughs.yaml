@@ -4,7 +4,7 @@ bread:
   defining: wheat flour 64, water 30
   usual: yeast 1, vegetable oil 2, sugar 2, salt 1.2
   occasional: milk, soy, sesame
-  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb, ru: хлеб | батон, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek, ar: خبز, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד, hi: ब्रेड, th: ขนมปัง | ปัง, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧, ja: パン | ブレッド, ko: 빵 | 브레드 | 식빵 | 허니브레드 | 빠네, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
+  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb, ru: хлеб | батон, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek, ar: خبز, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד, hi: ब्रेड, th: ขนมปัง | ปัง, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド, ko: 빵 | 브레드 | 식빵 | 허니브레드 | 빠네, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
 
 toast:
   role: starch
@@ -51,7 +51,7 @@ baguette:
   defining: wheat flour 71, water 27
   usual: yeast 1, salt 1.4
   occasional: sesame, soy
-  names: { en: french bread | french stick | épi | ficelle | demi baguette, es: barra de pan | bolillo | telera | marraqueta | barrita | pistola | flauta de pan, pt: baguete | pão francês, nl: stokbrood | pistolet, pl: bagietka, cs: bageta | bagetka, ru: багет, uk: багет, bg: багета | франзела | франзели, el: μπαγκέτα, he: באגט | בגט, zh: 法棍, ja: バゲット | フランスパン | バケット, ko: 바게트, ar: باجيت | خبز فرنسي, th: บาแก็ต, vi: bánh mì không | bánh mì thêm | bánh mỳ không | ổ bánh mì, tr: baget ekmek, id: roti prancis, de: stangenbrot | stangenweißbrot }
+  names: { en: french bread | french stick | épi | ficelle | demi baguette, es: barra de pan | bolillo | telera | marraqueta | barrita | pistola | flauta de pan, pt: baguete | pão francês, nl: stokbrood | pistolet, pl: bagietka, cs: bageta | bagetka, ru: багет, uk: багет, bg: багета | франзела | франзели, el: μπαγκέτα, he: באגט | בגט, zh: 法棍 | 法棒 | 法包, ja: バゲット | フランスパン | バケット, ko: 바게트, ar: باجيت | خبز فرنسي, th: บาแก็ต, vi: bánh mì không | bánh mì thêm | bánh mỳ không | ổ bánh mì, tr: baget ekmek, id: roti prancis, de: stangenbrot | stangenweißbrot }
 
 ciabatta:
   role: starch
@@ -107,7 +107,7 @@ brioche:
   defining: wheat flour 50, egg 16, butter 13
   usual: milk 12, sugar 7, yeast 1, salt 1
   occasional: soy, sesame
-  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche, de: hefezopf, pl: bułka maślana, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช }
+  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche, de: hefezopf, pl: bułka maślana, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช }
 
 challah:
   role: starch
@@ -123,7 +123,7 @@ bagel:
   defining: wheat flour 66, water 28
   usual: sugar 4, yeast 1, salt 1.2
   occasional: sesame, egg, soy
-  names: { en: plain bagel | beigel | bialy, pl: bajgiel | obwarzanek, ru: бейгл | бублик | сушки | баранки | баранка, he: בייגל, zh: 贝果, ja: ベーグル, ko: 베이글, uk: бейгл, bg: бейгъл, el: μπέιγκελ, ar: بيغل | بيجل, hi: बेगल, th: เบเกิล }
+  names: { en: plain bagel | beigel | bialy, pl: bajgiel | obwarzanek, ru: бейгл | бублик | сушки | баранки | баранка, he: בייגל, zh: 贝果 | 贝谷 | 贝古 | 百吉饼, ja: ベーグル, ko: 베이글, uk: бейгл, bg: бейгъл, el: μπέιγκελ, ar: بيغل | بيجل, hi: बेगल, th: เบเกิล }
 
 everything bagel:
   role: starch
