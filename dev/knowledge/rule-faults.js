@@ -39,7 +39,11 @@ function foodsReferredTo({ senses, plates, habits, portions, claims, diets, type
     },
     portions: {
       recipes: Object.values(portions.unnamed),
-      keys: [Object.keys({ ...portions.pieces, ...portions.familyKcal }), portions.soldSingly],
+      keys: [
+        Object.keys({ ...portions.pieces, ...portions.atBreakfast }),
+        portions.soldSingly,
+        portions.neverEmpty,
+      ],
     },
     claims: {
       keys: [

@@ -4,6 +4,7 @@ import { titlesIn } from './titles.js';
 
 const MOST_PIECES = 60;
 const MOST_PEOPLE = 30;
+const FOOT = 12;
 /** A greater number before a name is the dish's number on the menu. */
 const MOST_PIECES_BEFORE_A_NAME = 24;
 /** A sixth or an eighth is a slice of something whole, not a part of one portion. */
@@ -74,6 +75,7 @@ function readPhrase(phrase, whole, { name, description }) {
     const number = numberOf(term) ?? (unit && term.meaning?.times);
     const isTaken = at > 0 && isUnit(term.meaning) && (numberOf(terms[at - 1]) || before?.times);
     if (isSlice(term) && aboutTheDish) whole.sliced = true;
+    if (term.text === 'footlong' && field === 'name') whole.inches ??= FOOT;
     if (isTaken) return;
     if (number && unit) readMeasure(number, unit, { near, whole });
     else if (number && before?.key === 'people') readMeasure(number, before, { near, whole });

@@ -10,35 +10,50 @@ fillings: 110
 # A dish of this weight takes a named food's whole serving, and a lighter one less.
 fullPlate: 400
 # What is not the dish's filling partly takes the place of the recipe's own garnish.
-garnishShare: { name: 0.9, description: 0.7 }
+garnishShare: { name: 1.1, description: 0.7 }
+# A sauce that a main is named for is at least this share of its usual serving.
+namedSauce: 0.6
 
 # A dish's size when a menu serves it as another course.
 servedAs:
-  main: { side: 0.45, starter: 0.8, snack: 0.6, soup: 0.7 }
+  main: { side: 0.45, starter: 0.85, snack: 0.6, soup: 0.7 }
   salad: { side: 0.55, main: 1.2 }
-  starter: { side: 0.75 }
+  starter: { side: 0.6, snack: 0.7 }
   side: { starter: 1.5, main: 1.4 }
   snack: { starter: 1.6 }
 
-# The usual energy of each course, and of the families that differ from theirs. Most English menus
-# are American, and other countries serve less.
-courseKcal: { main: 620, starter: 750, side: 220, soup: 300, salad: 500, dessert: 580, snack: 300 }
-familyKcal:
-  { burger: 740, sandwich: 560, sub sandwich: 720, wrap: 600, breakfast sandwich: 520, taco: 620, pizza: 950, pasta: 950, pasta dish: 950, burrito: 900, quesadilla: 950, pancake: 900, french toast: 850, omelette: 650, cookie: 380, doughnut: 340, muffin: 460, ice cream: 330, fruit: 120, fish: 520, shellfish: 520 }
+# The usual energy of each course, and of the families that differ from it. A food is of a family by
+# descent, or by the last word of its key. Most English menus are American, and other countries
+# serve less.
+usualKcal:
+  main:
+    { any: 660, burger: 740, sandwich: 580, sub sandwich: 720, melt: 750, wrap: 580, breakfast sandwich: 480, taco: 660, burrito: 800, quesadilla: 850, enchiladas: 950, fajitas: 1100, pizza: 950, pasta: 950, pasta dish: 950, ravioli: 900, lasagna: 950, risotto: 800, platter: 1100, skillet: 850, breakfast plate: 850, ribs: 1100, bowl: 600, pancake: 850, french toast: 850, omelette: 680, porridge: 260, yogurt: 250, fish: 540, shellfish: 540 }
+  starter: { any: 800, platter: 1500, nachos: 1500, fries: 1100, quesadilla: 1000, sliders: 900, salad: 300 }
+  side: { any: 200, fries: 430, onion rings: 420, baked potato: 350, macaroni and cheese: 330, pasta: 350, fried rice: 400 }
+  soup: { any: 300, chili con carne: 400 }
+  salad: { any: 540 }
+  dessert:
+    { any: 620, cake: 680, cheesecake: 800, pie: 500, cookie: 360, doughnut: 320, muffin: 460, pastry: 360, bar: 350, ice cream: 300, sorbet: 220, parfait: 250, fruit: 120 }
+  snack: { any: 300 }
 outsideEnglish: 0.8
 
 # An estimate is drawn towards that usual energy, `by` nothing (0) up to all the way (1), and its
 # foods grow `atMost` so many times. An untold plate starts `from` at least a share of the usual
 # energy, and what its named foods cannot make up is `unnamed`.
 pull:
-  recipe: { by: 0.25, atMost: 1.05 } # a dish that we know
+  recipe: { by: 0.25, atMost: 1.1 } # a dish that we know
   family: { by: 0.5, atMost: 1.4 } # "sandwich", filled in by the line
   headed: { by: 0.5, atMost: 1.4 } # no dish, but a title such as "Mains"
   untold: { by: 0.7, atMost: 1.3, from: 0.5 } # words that we do not know, or only a flavour
   side: { by: 0.5, atMost: 1 } # two foods on one side plate are not two servings
   plain: { by: 0, atMost: 1 } # only foods
 # A dish with nothing else in its name is a menu's plainest of that kind.
-bareName: 0.9
+bareName: { any: 0.95, burger: 0.8 }
+# With egg in them, or for breakfast, these are smaller.
+atBreakfast: { sandwich: 0.85, wrap: 0.75, burrito: 0.7 }
+# These have a filling of so much energy when the line names none.
+neverEmpty: [sandwich, sub sandwich, toasted sandwich, melt, wrap, bowl, skillet]
+fillingKcal: 200
 unnamed:
   sides: { usual: 'potato 70, rice 40, vegetable 50, vegetable oil 12, salt 1' }
   filling: { usual: 'meat 50, cheese 20, vegetable oil 6, salt 0.5' }
@@ -46,7 +61,7 @@ unnamed:
   sweet: { usual: 'wheat flour 30, sugar 25, butter 12, milk 30' }
 leastUnnamedKcal: 30
 # The sides of a "dinner", "basket" or "platter".
-sidesKcal: 330
+sidesKcal: 300
 
 # Menus give the raw weight of meat.
 cookedShare: 0.72
@@ -54,7 +69,7 @@ cookedShare: 0.72
 wholeChicken: 600
 # The sizes that a recipe stands for: one person's pizza, and a long sandwich.
 roundInches: 11
-longInches: 9
+longInches: 8
 # A pizza grows by this power of its width: less than its area, since small ones are thicker.
 roundGrowth: 1.5
 # One slice of a pizza of this size.
@@ -66,6 +81,8 @@ scoop: { grams: 105, kcal: 250 }
 # One piece, for counts ("6 wings", "3 eggs").
 pieces:
   { chicken: 100, chicken breast: 150, chicken wing: 35, chicken leg: 75, chicken thigh: 100, fish: 85, shrimp: 17, oyster: 20, scallop: 28, mussel: 8, clam: 8, snail: 6, quail egg: 10, egg white: 35, egg: 50, bacon: 8, back bacon: 30, cured meat: 25, sausage: 40, italian sausage: 75, bratwurst: 85, british sausage: 55, lamb chop: 70, pork chop: 140, pork ribs: 45, flour tortilla: 40, corn tortilla: 26, bread: 35, toast: 35, ice cream: 105 }
+# Cuts vary, and the more there are the smaller they come: a plate grows by this power of their number.
+cutGrowth: 0.8
 # Where we do not know the pieces, more than the usual number are mostly smaller ones.
 unknownPieces: { usual: 5, growth: 0.35 }
 # A dish heavier than this is a whole portion, however many pieces it is said to have.

@@ -24,8 +24,19 @@ function fitToRoom(additions, base, { room, leastRoom }) {
   }
 }
 
+/** Ranch in a sandwich's name is more than the smear of mayonnaise that it replaces. */
+function fitSauces({ parts, additions, dish }, { namedSauce }) {
+  if (dish?.course !== 'main') return;
+  for (const part of parts.filter((one) => one.grams > 0 && !additions.includes(one))) {
+    if (part.mention?.phrase.field === 'name' && part.food.role === 'sauce')
+      part.grams = Math.max(part.grams, part.food.serving * namedSauce);
+  }
+}
+
 /** Sizes the foods that a line adds to its dish. */
-export function fitAdditions({ parts, additions, dish, lead }, rules) {
+export function fitAdditions(plate, rules) {
+  const { parts, additions, dish, lead } = plate;
+  fitSauces(plate, rules);
   const base = parts.filter((part) => !additions.includes(part));
   if (dish || lead?.kind === 'sauce') fitToDish(additions, base, rules);
   fitToRoom(additions, base, rules);

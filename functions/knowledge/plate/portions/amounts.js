@@ -96,25 +96,36 @@ export function createAmounts({ find }, { servingOf, kcalOf }, rules) {
     return true;
   }
 
-  /** How many pieces a plate's own portion is, if we can tell. */
-  function piecesIn(plate) {
-    const { dish, lead, parts, subject, ownCourse } = plate;
-    const grams = gramsOf(ownParts(plate));
+  /** How many cuts of meat, or bites of cake, a plate's own portion is. */
+  function cutsIn(plate) {
+    const { lead, parts, subject } = plate;
     const cut = cutOf(plate);
-    if (dish?.pieces > 1 || (dish?.pieces && !cut)) return dish.pieces;
     const main = lead ? parts[0] : proteinOf(parts);
+    const grams = gramsOf(ownParts(plate));
     const isOfMain = main?.grams > 0 && (lead || main.grams > grams / 2);
     if (cut) return (isOfMain ? main.grams : grams) / cut.piece;
-    if (lead && isQualifier(subject)) return undefined;
-    if (isOfMain && pieceOf(main.food)) return main.grams / pieceOf(main.food);
-    const isOne = ownCourse && subject.phrase.field === 'name' && grams <= rules.largestPiece;
-    return isOne ? 1 : undefined;
+    if (!isOfMain || !pieceOf(main.food)) return undefined;
+    const isCounted = lead ? !isQualifier(subject) : main.food.key.includes(stemOf(subject.term));
+    return isCounted ? main.grams / pieceOf(main.food) : undefined;
+  }
+
+  /** How many portions so many pieces are, if we can tell. */
+  function portionsIn(plate, count) {
+    const { dish, subject, ownCourse } = plate;
+    if (dish?.pieces > 1 || (dish?.pieces && !cutOf(plate))) return count / dish.pieces;
+    const cuts = cutsIn(plate);
+    if (cuts) return (count / cuts) ** (plate.course === 'main' ? rules.cutGrowth : 1);
+    const isOne =
+      ownCourse &&
+      subject.phrase.field === 'name' &&
+      gramsOf(ownParts(plate)) <= rules.largestPiece;
+    return isOne && (dish || !isQualifier(subject)) ? count : undefined;
   }
 
   function byCount(plate, { count, grams, inches }) {
-    const pieces = count && !grams && !inches && piecesIn(plate);
-    if (!pieces || count / pieces > MOST_PORTIONS) return false;
-    scale(ownParts(plate), count / pieces);
+    const portions = count && !grams && !inches && portionsIn(plate, count);
+    if (!portions || portions > MOST_PORTIONS) return false;
+    scale(ownParts(plate), portions);
     return true;
   }
 
@@ -136,8 +147,9 @@ export function createAmounts({ find }, { servingOf, kcalOf }, rules) {
     if (!grams || (grams < LIGHTEST_MEAL && MEALS.includes(ownCourse))) return false;
     const main = proteinOf(parts);
     const mostlyOther = gramsOf(ownParts(plate)) > 2 * (main?.grams ?? 0);
-    const ofThePlate =
-      byVolume || (dish && (!dish.main || grams > HEAVIEST_FILLING) && mostlyOther);
+    // "5 oz gammon, egg and chips" cannot be the weight of it all.
+    const couldBeAll = grams > (dish?.main ? HEAVIEST_FILLING : gramsOf(parts) / 2);
+    const ofThePlate = byVolume || (dish && couldBeAll && mostlyOther);
     const ofTheMeat = main && ownCourse === 'main' && grams <= HEAVIEST_CUT && !ofThePlate;
     if (ofTheMeat) main.grams = grams * rules.cookedShare;
     else scale(parts, grams / gramsOf(parts));

@@ -1,60 +1,38 @@
-import { OCCASIONAL, isA } from '../../catalog/catalog.js';
-import { isBread, isDish } from '../../catalog/kinship.js';
-import { mentionsIn, ownPhrases, termsIn } from '../../line/line.js';
+import { OCCASIONAL, isA, isAnyOf } from '../../catalog/catalog.js';
+import { isBread, isDish, isFlavour } from '../../catalog/kinship.js';
+import { ownPhrases, termsIn } from '../../line/line.js';
+import { endsUnread, isBare, tellingOf } from './telling.js';
 import { entryFor, ownParts, partsBeside, proteinOf, scale } from './weights.js';
 
 const LIGHTEST_SIDE = 70;
-const LEAST_BASE = 120;
-
-/** Cheese as a main, or cranberry from the bakery, is the flavour of something unnamed. */
-function namesOnlyAFlavour({ dish, lead, ownCourse, heading }) {
-  if (dish || !heading?.course) return false;
-  if (heading.key === 'bakery') return !lead || !isBread(lead);
-  if (heading.course === 'dessert' && ownCourse === 'main') return true;
-  return !ownCourse || (heading.course === 'main' && ownCourse !== 'main');
-}
-
-/** A word that leaves a food as it is: "8 oz", "grilled", "fillet", "Atlantic". */
-const addsNothing = ({ meaning, number }) =>
-  number ||
-  ['size', 'unit', 'number', 'heading', 'grammar'].includes(meaning?.kind) ||
-  meaning?.key === 'filler' ||
-  (meaning?.kind === 'style' &&
-    !meaning.flesh &&
-    !meaning.defining &&
-    (meaning.method || !meaning.usual));
-
-const isBare = ({ subject, line }) =>
-  termsIn(line.name).every((term) => term === subject?.term || addsNothing(term));
-
-/** Which entry of `pull` a plate falls under. */
-function knowledgeOf(plate) {
-  const { dish, heading, line, course } = plate;
-  if (dish && !dish.generic) return 'recipe';
-  const unread = termsIn(line.name).some(
-    ({ unknown, meaning }) => unknown || meaning?.key === 'vague',
-  );
-  const unfilled = mentionsIn(line.name).every(({ food }) => dish && food.role === 'starch');
-  if (unread || unfilled || namesOnlyAFlavour(plate)) return 'untold';
-  if (dish) return 'family';
-  if (course === 'side') return 'side';
-  return ['main', 'starter'].includes(heading?.course) && !isBare(plate) ? 'headed' : 'plain';
-}
+const LIGHTEST_BASE = 120;
 
 /** Sizes a plate by what is usual for its family or course, where its line leaves that open. */
 export function createExpectation({ kcalOf, partsOfRule }, rules) {
-  /** Carbonara is of the family of pasta, since that is what it is built on. */
-  const familyKcalOf = ({ dish, lead, parts }) =>
-    entryFor(rules.familyKcal, dish ?? lead) ??
-    (parts.some(({ food, grams }) => grams > LEAST_BASE && isA(food, 'pasta')) &&
-      rules.familyKcal.pasta);
-
+  /** Carbonara is of the family of pasta, and chicken in a pita of that of sandwiches. */
   function typicalKcalOf(plate) {
-    const { course, ownCourse, line } = plate;
-    const ofFamily = course === ownCourse && familyKcalOf(plate);
-    const typical = ofFamily || rules.courseKcal[course];
+    const { dish, lead, parts, course, line } = plate;
+    const table = rules.usualKcal[course] ?? {};
+    const isPasta = parts.some(({ food, grams }) => grams > LIGHTEST_BASE && isA(food, 'pasta'));
+    const ofFamily =
+      entryFor(table, dish ?? lead) ||
+      (isPasta && table.pasta) ||
+      (lead && isBread(lead) && table.sandwich);
+    const typical = (!endsUnread(plate) && ofFamily) || table.any;
     return line.lang === 'en' ? typical : typical * rules.outsideEnglish;
   }
+
+  /** "The Xyzzy" under "Sandwiches" has something in it. */
+  const isEmpty = ({ dish, namedFoods }) =>
+    dish?.generic &&
+    isAnyOf(dish, rules.neverEmpty) &&
+    namedFoods.every((food) => food.generic || isBread(food) || isFlavour(food));
+
+  const isForBreakfast = ({ line, namedFoods }) =>
+    namedFoods.some((food) => isA(food, 'egg') || isA(food, 'scrambled eggs')) ||
+    termsIn([...ownPhrases(line), ...line.section]).some(
+      ({ heading }) => heading?.key === 'breakfast',
+    );
 
   /** Adds energy of a kind that the line does not name. Its foods give only low warnings. */
   function addUnnamed({ parts }, rule, kcal) {
@@ -73,13 +51,20 @@ export function createExpectation({ kcalOf, partsOfRule }, rules) {
 
   /** A main is smaller as a side. And the less a line tells, the more its kind is the guide. */
   function fitToCourse(plate) {
+    const telling = tellingOf(plate);
+    if (telling === 'untold' && isEmpty(plate))
+      addUnnamed(plate, rules.unnamed.filling, rules.fillingKcal);
     const own = ownParts(plate);
     scale(own, rules.servedAs[plate.ownCourse]?.[plate.course]);
     const [kcal, typical] = [kcalOf(own), typicalKcalOf(plate)];
     if (!typical || kcal === 0) return;
-    const { by, atMost, from = 0 } = rules.pull[knowledgeOf(plate)];
+    const { by, atMost, from = 0 } = rules.pull[telling];
     const drawn = Math.max(kcal, from * typical) ** (1 - by) * typical ** by;
-    const expected = plate.dish && isBare(plate) ? drawn * rules.bareName : drawn;
+    const bare = isBare(plate) ? (entryFor(rules.bareName, plate.dish) ?? rules.bareName.any) : 1;
+    const early =
+      (plate.dish?.generic && isForBreakfast(plate) && entryFor(rules.atBreakfast, plate.dish)) ||
+      1;
+    const expected = drawn * bare * early;
     scale(own, Math.min(atMost, expected / kcal));
     const missing = expected - kcalOf(plate.parts);
     if (from > 0 && missing >= rules.leastUnnamedKcal) addUnnamed(plate, unnamedIn(plate), missing);

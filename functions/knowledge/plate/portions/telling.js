@@ -1,0 +1,52 @@
+import { isBread } from '../../catalog/kinship.js';
+import { mentionsIn, termsIn } from '../../line/line.js';
+
+/** Cheese as a main, or cranberry from the bakery, is the flavour of something unnamed. */
+function namesOnlyAFlavour({ dish, lead, ownCourse, heading }) {
+  if (dish || !heading?.course) return false;
+  if (heading.key === 'bakery') return !lead || !isBread(lead);
+  if (heading.course === 'dessert' && ownCourse === 'main') return true;
+  return !ownCourse || (heading.course === 'main' && ownCourse !== 'main');
+}
+
+/** Desserts flavour one another: a "brownie xyzzy" only has brownie in it. */
+export function endsUnread({ subject, course }) {
+  if (course !== 'dessert' || subject?.phrase.field !== 'name' || subject.phrase.lang !== 'en')
+    return false;
+  return subject.phrase.terms
+    .slice(subject.at)
+    .some(({ unknown, text }) => unknown && text.length > 3);
+}
+
+const isAmount = ({ meaning, number }) =>
+  number || ['size', 'unit', 'number'].includes(meaning?.kind);
+
+/** A word that leaves a food as it is: "8 oz", "grilled", "fillet", "Atlantic". */
+const addsNothing = (term) =>
+  isAmount(term) ||
+  ['filler', 'of'].includes(term.meaning?.key) ||
+  (term.meaning?.kind === 'style' &&
+    !term.meaning.flesh &&
+    !term.meaning.defining &&
+    (term.meaning.method || !term.meaning.usual));
+
+const namesOnlyItsSubject = ({ subject, line }, besides) =>
+  termsIn(line.name).every((term) => term === subject?.term || besides(term));
+
+/** A dish's name with nothing but an amount. */
+export const isBare = (plate) => Boolean(plate.dish) && namesOnlyItsSubject(plate, isAmount);
+
+/** How much a line tells of its plate: an entry of `pull` in data/rules/portions.yaml. */
+export function tellingOf(plate) {
+  const { dish, lead, heading, line, course } = plate;
+  if (dish && !dish.generic && !endsUnread(plate)) return 'recipe';
+  const unread = termsIn(line.name).some(
+    ({ unknown, meaning }) => unknown || meaning?.key === 'vague',
+  );
+  const unfilled = mentionsIn(line.name).every(({ food }) => dish && food.role === 'starch');
+  if (unread || unfilled || namesOnlyAFlavour(plate)) return 'untold';
+  if (dish || (course === 'main' && lead && isBread(lead))) return 'family';
+  if (course === 'side') return 'side';
+  const isHeaded = ['main', 'starter'].includes(heading?.course);
+  return isHeaded && !namesOnlyItsSubject(plate, addsNothing) ? 'headed' : 'plain';
+}
