@@ -46,7 +46,7 @@ dishes:
     course: side
     defining: rice 115
     usual: chicken liver 14, ground pork 20, onion 14, celery 8, bell pepper 10, vegetable oil 4, salt 1
-    occasional: wheat flour
+    occasional: wheat flour, butter, soybean oil
     names: { en: cajun rice }
 
   po' boy:

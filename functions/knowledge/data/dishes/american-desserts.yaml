@@ -348,7 +348,7 @@ dishes:
     course: dessert
     usual: fruit 40, milk 45, sugar 28, water 20
     occasional: egg white
-    names: { en: rainbow sherbet }
+    names: { en: rainbow sherbet | creamsicle | dreamsicle }
 
   malt shake:
     like: milkshake

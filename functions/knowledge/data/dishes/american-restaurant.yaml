@@ -647,6 +647,7 @@ dishes:
   bang bang prawns:
     like: firecracker shrimp
     occasional: peanut
+    names: { en: boom boom shrimp | boom shrimp | pow pow shrimp }
 
   crab norfolk:
     course: main

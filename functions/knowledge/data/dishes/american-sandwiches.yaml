@@ -23,7 +23,7 @@ dishes:
   western burger:
     like: burger
     defining: barbecue sauce 28
-    usual: cheddar 28, bacon 20, onion rings 35, burger sauce 0
+    usual: cheddar 28, bacon 20, onion rings 35, mayonnaise 0, ketchup 0
     names: { en: cowboy burger | rodeo burger | smokehouse burger }
 
   veggie burger:
@@ -277,7 +277,7 @@ dishes:
   chili burger:
     like: cheeseburger
     defining: chili con carne 75
-    usual: burger sauce 0
+    usual: mayonnaise 0, ketchup 0
     names: { en: chili cheeseburger }
 
   junior burger:

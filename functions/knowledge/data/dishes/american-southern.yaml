@@ -57,7 +57,7 @@ dishes:
     like: fried chicken
     defining: cayenne 5
     usual: lard 14, brown sugar 5, bread 35, pickle 20
-    names: { en: hot chicken | nashville hot }
+    names: { en: hot chicken }
 
   chicken fried steak:
     course: main
@@ -92,7 +92,7 @@ dishes:
     method: deep-fried
     defining: catfish 200
     usual: cornmeal 36, seasoned flour coating 22, vegetable oil 30, tartar sauce 35, salt 0.5
-    names: { en: catfish basket }
+    names: { en: catfish basket | catfish nuggets }
 
   shrimp and grits:
     course: main

@@ -9,7 +9,7 @@ dishes:
     defining: flour tortilla 110
     usual: beef 115, mexican rice 115, pinto bean 90, monterey jack 32, salsa roja 45, sour cream 28
     occasional: guacamole, chipotle mayo
-    names: { ru: буррито, uk: буріто, bg: бурито, el: μπουρίτο, ar: بوريتو, he: בוריטו, hi: बरिटो, th: เบอร์ริโต, zh: 墨西哥卷饼 | 墨西哥卷, ja: ブリトー | ブリート, ko: 부리토 | 브리또 | 부리또 }
+    names: { ru: буррито, uk: буріто, bg: бурито, el: μπουρίτο, ar: بوريتو, he: בוריטו, hi: बरिटो, th: เบอร์ริโต, zh: 墨西哥卷饼 | 墨西哥卷, ja: ブリトー | ブリート, ko: 부리토 | 브리또 | 부리또, en: quesarito }
 
   bean and cheese burrito:
     course: main
@@ -32,7 +32,7 @@ dishes:
     course: main
     main: chicken
     usual: cilantro lime rice 160, chicken 115, black bean 105, pico de gallo 60, monterey jack 28, sour cream 35, lettuce 28, corn salsa 35, salt 1, soybean oil 2
-    occasional: guacamole, chipotle mayo
+    occasional: guacamole, chipotle mayo, taco seasoning
     names: { en: naked burrito | taco bowl | mexican bowl }
 
   chimichanga:

@@ -123,7 +123,7 @@ dishes:
     method: deep-fried
     defining: cheese curds 135
     usual: beer batter 55, vegetable oil 22, ranch dressing 32
-    names: { en: cheese bites | wisconsin cheese curds | fried cheese | crispy fried cheese }
+    names: { en: cheese bites | wisconsin cheese curds | fried cheese | crispy fried cheese | cheese curd basket | battered cheese curds | curds }
 
   mac and cheese bites:
     course: starter
@@ -333,7 +333,7 @@ dishes:
     main: chicken breast
     defining: chicken breast 180, breading 55, tomato sauce 130
     usual: mozzarella 55, parmesan 14, vegetable oil 26, spaghetti 140, salt 0.5
-    names: { en: chicken parm | chicken parmigiana | parmi | parmo, es: pollo a la parmesana, it: pollo alla parmigiana }
+    names: { en: chicken parm | chicken parmigiana | parmi | parmo | chicken parma | chicken parmi | chix parmigiana | chix parm, es: pollo a la parmesana, it: pollo alla parmigiana }
 
   veal parmesan:
     like: chicken parmesan
@@ -406,6 +406,7 @@ dishes:
     method: boiled
     defining: pasta 250, vegetable 160
     usual: olive oil 18, parmesan 18, cream 35, garlic 5, salt 2.5
+    names: { en: primavera }
 
   liver and onions:
     course: main
@@ -522,7 +523,7 @@ dishes:
     method: deep-fried
     defining: clam 115, seasoned flour coating 55
     usual: vegetable oil 26, tartar sauce 25
-    names: { en: clam strips }
+    names: { en: clam strips | clam basket }
 
   fried oysters:
     course: starter
@@ -530,6 +531,7 @@ dishes:
     pieces: 6
     defining: oyster 120
     usual: cornmeal 22, seasoned flour coating 30, vegetable oil 24, remoulade 35
+    names: { en: oyster basket }
 
   fisherman's platter:
     course: main
@@ -883,7 +885,7 @@ dishes:
     method: deep-fried
     defining: french fries 320
     usual: cheddar 50, bacon 30, ranch dressing 45, scallion 5, queso dip 60
-    names: { en: dirty fries | loaded chips | bacon cheese fries | loaded tots | totchos | irish nachos | topped chips | disco fries | smothered fries | loaded waffle fries | loaded curly fries | loaded wedges | messy fries | garbage fries | loaded tater tots | loaded sweet potato tots | loaded french fries | loaded potato wedges }
+    names: { en: dirty fries | loaded chips | bacon cheese fries | loaded tots | totchos | irish nachos | topped chips | smothered fries | loaded waffle fries | loaded curly fries | loaded wedges | messy fries | garbage fries | loaded tater tots | loaded sweet potato tots | loaded french fries | loaded potato wedges | animal style fries | animal fries }
 
   chili cheese fries:
     course: starter
@@ -971,7 +973,7 @@ dishes:
     course: side
     defining: carrot 140
     usual: butter 9, brown sugar 10, salt 0.5
-    occasional: honey
+    occasional: honey, margarine
     names: { en: vichy carrots | carrots vichy, fr: carottes vichy }
 
   seasoned rice:

@@ -401,7 +401,7 @@ dishes:
   x-salada:
     like: cheeseburger
     english: Cheeseburger with salad
-    usual: mayonnaise 18, burger sauce 0, ground beef 100
+    usual: mayonnaise 18, ground beef 100
     occasional: ham
     names: { pt: x salada | xis salada | cheese salada }
 

@@ -16,7 +16,7 @@ dishes:
     defining: white fish 160, wheat flour 34
     usual: vegetable oil 28, salt 1, water 34
     occasional: tartar sauce, egg, milk, beer
-    names: { en: fried fish fillet, es: pescado rebozado, de: backfisch | knusperfisch | knusperli | fischknusperli | backfischfilet, nl: lekkerbek | lekkerbekje, ru: рыба в кляре, sv: sprödbakad fisk }
+    names: { en: fried fish fillet | fish basket | cod basket | haddock basket | perch basket | walleye basket | whiting basket, es: pescado rebozado, de: backfisch | knusperfisch | knusperli | fischknusperli | backfischfilet, nl: lekkerbek | lekkerbekje, ru: рыба в кляре, sv: sprödbakad fisk }
 
   scampi and chips:
     course: main

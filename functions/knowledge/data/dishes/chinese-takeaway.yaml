@@ -148,8 +148,8 @@ dishes:
     method: deep-fried
     main: pork
     defining: wonton wrapper 32, vegetable oil 10
-    usual: cabbage 45, pork 18, carrot 8, celery 5, soy sauce 3
-    occasional: shrimp, peanut butter, sesame oil
+    usual: cabbage 45, pork 18, carrot 8, celery 5, soy sauce 3, sesame oil 1
+    occasional: shrimp, peanut butter
     names: { en: eggroll, he: אגרול, id: ekkado | ekado | egg chicken roll }
   crab rangoon:
     course: starter

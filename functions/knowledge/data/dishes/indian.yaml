@@ -1090,7 +1090,7 @@ dishes:
     english: spiced milk tea
     defining: tea 120, milk 95
     usual: sugar 13, ginger 2, cardamom 0.3
-    names: { en: masala tea | cutting chai | karak chai | karak | karak tea | doodh patti, ru: масала чай | чай масала, ar: كرك | شاي كرك | شاي عدني, hi: मसाला चाय | अदरक चाय | चाय, ja: マサラチャイ }
+    names: { en: masala tea | cutting chai | karak chai | karak | karak tea | doodh patti | chai | iced chai | chai tea, ru: масала чай | чай масала, ar: كرك | شاي كرك | شاي عدني, hi: मसाला चाय | अदरक चाय | चाय, ja: マサラチャイ }
   nimbu pani:
     course: drink
     english: Indian lime water

@@ -32,7 +32,7 @@ dishes:
     generic: true
     defining: cookie dough 58
     occasional: chocolate chips, walnut, peanut, almond
-    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich, es: galleta, fr: biscuit | sablé | cookie, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar, pl: ciastko | ciasteczko, cs: sušenka | cukroví, ru: печенье, uk: печиво, bg: бисквита | курабийка, el: μπισκότο, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל, hi: कुकी | नानखटाई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
+    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta, fr: biscuit | sablé | cookie, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar, pl: ciastko | ciasteczko, cs: sušenka | cukroví, ru: печенье, uk: печиво, bg: бисквита | курабийка, el: μπισκότο, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל, hi: कुकी | नानखटाई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
 
   pudding:
     course: dessert
@@ -65,7 +65,7 @@ dishes:
     defining: doughnut dough 55
     usual: icing 14
     occasional: peanut, almond
-    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring, es: dona | dónut | rosquilla, fr: donut, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس, he: דונאט, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat }
+    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla, fr: donut, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس, he: דונאט, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat }
 
   cheesecake:
     course: dessert

@@ -25,7 +25,7 @@ dishes:
   protein shake:
     course: drink
     usual: whey 30, milk 280, banana 70
-    occasional: peanut butter, almond milk, soy protein
+    occasional: peanut butter, almond milk, soy protein, oats
     names: { en: protein smoothie }
 
   latte:
@@ -423,7 +423,7 @@ dishes:
     course: drink
     defining: gin 45, egg white 18
     usual: raspberry 14, lemon juice 16, syrup 14
-    names: { en: white lady | ramos gin fizz }
+    names: { en: white lady }
 
   lemon drop:
     course: drink
@@ -530,3 +530,8 @@ dishes:
     course: drink
     defining: rosé wine 150
     usual: strawberry 35, syrup 22, ice 50
+
+  ramos gin fizz:
+    course: drink
+    defining: gin 50, cream 30, egg white 30
+    usual: lemon juice 25, syrup 20, sparkling water 45

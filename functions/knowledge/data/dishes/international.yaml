@@ -70,7 +70,7 @@ dishes:
     generic: true
     defining: flour tortilla 95
     usual: lettuce 30, tomato 30, mayonnaise 22, salt 0.8
-    occasional: cheese, yogurt, sesame
+    occasional: cheese, yogurt
     names: { en: roll up | pinwheel, es: wrap | enrollado | rollo, fr: wrap, it: rotolo, de: wrap, pt: wrap, nl: wrap, sv: rulle, pl: wrap, cs: wrap, ru: врап, uk: врап, bg: врап, el: αραβική πίτα, tr: wrap, ar: راب | لفة | رول | صاروخ, he: ראפ, hi: रैप, th: แรป, vi: bánh wrap, id: wrap, ms: wrap, zh: 卷饼, ja: ラップサンド, ko: 랩 }
 
   burger:
@@ -79,8 +79,8 @@ dishes:
     main: ground beef
     generic: true
     defining: burger bun 80
-    usual: ground beef 120, lettuce 15, tomato 25, onion 12, pickle 12, burger sauce 20, butter 3
-    occasional: cheese
+    usual: ground beef 120, lettuce 15, tomato 25, onion 12, pickle 12, butter 3, mayonnaise 13, ketchup 10
+    occasional: cheese, mustard
     names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | quarter pounder burger | half pounder | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer, fr: burger | hamburger, it: hamburger, de: burger | hamburger, pt: hambúrguer | burguer | framburguer, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر, he: המבורגר | בורגר, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
 
   pizza:
@@ -95,8 +95,8 @@ dishes:
   bowl:
     course: main
     generic: true
-    usual: rice 150, mixed greens 40, vegetable 90, avocado 20, salad dressing 22, salt 2.2, soybean oil 4
-    occasional: sesame, soy sauce, cheese
+    usual: rice 150, mixed greens 40, vegetable 90, avocado 20, salad dressing 22, salt 2.2, soybean oil 4, cheese 8
+    occasional: sesame, soy sauce
     names: { en: rice bowl, es: bol | cuenco, fr: bol, it: ciotola, de: bowl, pt: tigela, nl: bowl, sv: skål, pl: miska, cs: miska, ru: боул, uk: боул, bg: боул, el: μπολ, tr: kase, ar: بول, he: קערה, hi: बाउल, th: โบวล์, vi: bowl, id: rice bowl | ricebowl | rice box | ricebox, ms: rice bowl, zh: 能量碗, ja: ボウル, ko: 보울 }
 
   platter:
@@ -368,7 +368,7 @@ dishes:
     defining: potato 190
     usual: vegetable oil 15, rosemary 0.5
     occasional: butter, duck fat
-    names: { en: roasted potatoes | roasties, es: patatas asadas | patatas panaderas | panaderas, fr: pommes de terre rôties | pommes grenailles, it: patate al forno | patate arrosto, de: rosmarinkartoffeln | nusskartoffeln, pt: batata assada | batatas a murro | batatas douradas | batata dourada | batatas coradas | batata corada, sv: rostad potatis | ugnspotatis, pl: ziemniaki pieczone | ziemniaki opiekane, cs: pečené brambory, bg: печени картофи, el: πατάτες φούρνου, nl: ovenaardappels | ovenaardappeltjes | gebakken aardappelen | gebakken aardappeltjes }
+    names: { en: roasted potatoes | roasties | hasselback, es: patatas asadas | patatas panaderas | panaderas, fr: pommes de terre rôties | pommes grenailles, it: patate al forno | patate arrosto, de: rosmarinkartoffeln | nusskartoffeln, pt: batata assada | batatas a murro | batatas douradas | batata dourada | batatas coradas | batata corada, sv: rostad potatis | ugnspotatis, pl: ziemniaki pieczone | ziemniaki opiekane, cs: pečené brambory, bg: печени картофи, el: πατάτες φούρνου, nl: ovenaardappels | ovenaardappeltjes | gebakken aardappelen | gebakken aardappeltjes }
 
   baked potato:
     course: side
@@ -420,7 +420,7 @@ dishes:
     method: roasted
     defining: chicken 290
     usual: vegetable oil 10, garlic 3, paprika 1, salt 2
-    occasional: butter, soybean oil
+    occasional: butter
     names: { en: rotisserie chicken | half chicken | roasted chicken, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà rô ti | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 }
 
   grilled fish:
@@ -495,7 +495,7 @@ dishes:
     method: boiled
     defining: vegetable 110
     usual: vegetable stock 220, potato 35, tomato 30, olive oil 6, salt 1.5
-    occasional: pasta, barley, soup base
+    occasional: pasta, barley, soup base, butter
     names: { es: sopa de verduras, fr: soupe de légumes, it: zuppa di verdure | passato di verdure | passato di verdura, de: gemüsesuppe | gemüseeintopf, pt: sopa de legumes, nl: groentesoep, pl: zupa jarzynowa, cs: zeleninová polévka, ru: овощной суп, bg: зеленчукова супа, el: χορτόσουπα, sv: grönsakssoppa, hi: वेज सूप }
 
   garlic bread:
@@ -640,7 +640,7 @@ dishes:
     defining: shortcrust pastry 70
     usual: egg 40, cream 45, cheese 30, onion 35
     occasional: walnut, pine nut
-    names: { en: savory tart | vegetable tart | pithivier | savory galette | tarte fine | croustade | barquette, es: tarta salada | tarta de verduras, fr: tarte salée | tarte aux légumes }
+    names: { en: savory tart | vegetable tart | pithivier | savory galette | tarte fine | croustade | barquette | gallette, es: tarta salada | tarta de verduras, fr: tarte salée | tarte aux légumes }
 
   goat cheese tart:
     like: savoury tart

@@ -162,7 +162,7 @@ dishes:
     method: baked
     defining: eggplant 240, tomato sauce 160, parmesan 27
     usual: mozzarella 85, olive oil 34, wheat flour 15, salt 1.6
-    occasional: egg, breadcrumbs
+    occasional: egg, breadcrumbs, soybean oil
     names: { en: eggplant parmigiana | aubergine parmigiana | eggplant parm, es: berenjenas a la parmesana, it: parmigiana | parmigiana di melanzane | melanzane alla parmigiana, pt: berinjela à parmegiana, ru: пармиджана, ja: パルミジャーナ, bg: пармиджана от патладжан | патладжан пармиджана }
 
   panzanella:
@@ -571,7 +571,7 @@ dishes:
     main: bolognese sauce
     defining: lasagna sheets 155
     usual: bolognese sauce 220, bechamel 110, mozzarella 44, parmesan 22
-    occasional: ricotta, egg
+    occasional: ricotta, egg, soybean oil
     names: { en: lasagne, es: lasaña | pasticho, fr: lasagnes, it: lasagne | lasagne al forno | lasagne alla bolognese | vincisgrassi, pt: lasanha, pl: lazania, ru: лазанья, uk: лазанья, bg: лазаня, el: λαζάνια, tr: lazanya, ar: لازانيا, he: לזניה, hi: लज़ान्या, th: ลาซานญ่า, zh: 千层面, ja: ラザニア, ko: 라자냐, id: lasagne }
 
   vegetable lasagna:

@@ -179,7 +179,7 @@ dishes:
     defining: shawarma marinade 22
     usual: chicken thigh 140, pita 80, toum 18, tahini sauce 16, pickle 22, tomato 28
     occasional: french fries, amba
-    names: { en: shawerma | shwarma | schawarma | shoarma, es: shawarma, fr: chawarma, it: shawarma, de: schawarma, pt: shawarma, nl: shoarma, sv: shawarma, pl: szawarma | shoarma, ru: шаурма | шаверма, uk: шаурма, ar: شاورما, he: שווארמה | שוארמה, hi: शवरमा, id: shawarma, ms: shawarma, zh: 沙威玛, ja: シャワルマ, bg: шаурма, el: σαουάρμα, th: ชาวาร์มา, ko: 샤와르마, cs: šavarma | šaorma }
+    names: { en: shawerma | shwarma | schawarma | shoarma | sharwama, es: shawarma, fr: chawarma, it: shawarma, de: schawarma, pt: shawarma, nl: shoarma, sv: shawarma, pl: szawarma | shoarma, ru: шаурма | шаверма, uk: шаурма, ar: شاورما, he: שווארמה | שוארמה, hi: शवरमा, id: shawarma, ms: shawarma, zh: 沙威玛, ja: シャワルマ, bg: шаурма, el: σαουάρμα, th: ชาวาร์มา, ko: 샤와르마, cs: šavarma | šaorma }
   shish tawook:
     course: main
     method: grilled

@@ -71,7 +71,7 @@ dishes:
     defining: skirt steak 200
     usual: lime juice 10, vegetable oil 9, garlic 3, scallion 25, salt 1.5
     occasional: soy sauce, flour tortilla
-    names: { es: tampiqueña }
+    names: { es: tampiqueña, en: asada steak }
 
   barbacoa beef:
     course: main

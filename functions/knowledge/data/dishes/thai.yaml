@@ -60,7 +60,7 @@ dishes:
     defining: egg noodles 200, coconut milk 180, yellow curry paste 30
     usual: chicken leg 120, chicken stock 150, fish sauce 12, pickled mustard greens 20, shallot 15, vegetable oil 12
     occasional: soy sauce
-    names: { en: kao soi | khao soy, th: ข้าวซอย, ja: カオソーイ }
+    names: { en: kao soi | khao soy | kow soi | kow soy | kao soy, th: ข้าวซอย, ja: カオソーイ }
   boat noodles:
     course: main
     method: boiled

@@ -293,7 +293,7 @@ ramen noodles:
   nearest: true
   per100g: { kcal: 158, protein: 5.8, carb: 30.9, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 1 }
   serving: 200
-  names: { en: alkaline noodles | chukamen | yakisoba noodles, de: ramennudeln, zh: 碱水面, ja: 中華麺 | 替え玉 | 替玉 | 太麺 | 細麺 | ちぢれ麺, ko: 라면사리 }
+  names: { en: alkaline noodles | chukamen, de: ramennudeln, zh: 碱水面, ja: 中華麺 | 替え玉 | 替玉 | 太麺 | 細麺 | ちぢれ麺, ko: 라면사리 }
 
 instant noodles:
   is: wheat noodles

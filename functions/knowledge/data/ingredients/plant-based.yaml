@@ -196,7 +196,7 @@ mock seafood:
   tags: [processed]
   role: protein
   serving: 100
-  names: { en: vegan fish | vegan shrimp | vegan prawn | vegan tuna | vegan salmon | mock fish | mock prawn | mock abalone | vegetarian fish | plant-based fish, th: ปลาเจ | กุ้งเจ, zh: 素鱼 | 素虾 | 素鲍鱼 | 素蟹粉 }
+  names: { en: vegan fish | vegan shrimp | vegan prawn | vegan tuna | vegan salmon | mock fish | mock prawn | mock abalone | vegetarian fish | plant-based fish | tofish, th: ปลาเจ | กุ้งเจ, zh: 素鱼 | 素虾 | 素鲍鱼 | 素蟹粉 }
 
 seitan:
   is: wheat

@@ -11,7 +11,7 @@ toast:
   serving: 60
   defining: bread 92
   usual: butter 8
-  names: { en: buttered toast | white toast, es: pan tostado | media tostada | tostada entera | tostada con aceite | tostada con mantequilla | tostaditas | biscotes, fr: pain grillé | mouillettes, it: pane tostato, de: toastbrot | röstbrot, pt: torrada, sv: rostat bröd, cs: topinka | toust, ru: тост, uk: тост, bg: тост | препечен хляб | препечени филийки | препечена филийка | сухар, ar: توست | خبز محمص, hi: टोस्ट, th: ขนมปังปิ้ง | โทสต์ | ปังปิ้ง | ฮันนี่โทสต์, zh: 吐司 | 多士 | 厚片, ja: トースト | ハニートースト, ko: 토스트, el: φρυγανισμένο ψωμί, ms: roti kahwin | roti stim, tr: kızarmış ekmek, he: לחם קלוי | צנים | טוסטונים, nl: toastje | geroosterd brood }
+  names: { en: buttered toast | white toast | soldiers, es: pan tostado | media tostada | tostada entera | tostada con aceite | tostada con mantequilla | tostaditas | biscotes, fr: pain grillé | mouillettes, it: pane tostato, de: toastbrot | röstbrot, pt: torrada, sv: rostat bröd, cs: topinka | toust, ru: тост, uk: тост, bg: тост | препечен хляб | препечени филийки | препечена филийка | сухар, ar: توست | خبز محمص, hi: टोस्ट, th: ขนมปังปิ้ง | โทสต์ | ปังปิ้ง | ฮันนี่โทสต์, zh: 吐司 | 多士 | 厚片, ja: トースト | ハニートースト, ko: 토스트, el: φρυγανισμένο ψωμί, ms: roti kahwin | roti stim, tr: kızarmış ekmek, he: לחם קלוי | צנים | טוסטונים, nl: toastje | geroosterd brood }
 
 whole wheat bread:
   role: starch
@@ -43,7 +43,7 @@ rye bread:
   defining: rye flour 40, water 32
   usual: wheat flour 26, yeast 1, salt 1.3
   occasional: soy, sesame
-  names: { en: pumpernickel | marble rye | rye toast | rugbrød | marbled rye | jewish rye | seeded rye | dark rye | on rye, es: pan de centeno, fr: pain de seigle, de: roggenbrot | schwarzbrot | bauernbrot | graubrot, nl: roggebrood, sv: rågbröd | kavring | vörtbröd | danskt rågbröd | sötlimpa | skärgårdsbröd, pl: chleb żytni | chleb razowy, cs: žitný chléb, ru: ржаной хлеб | бородинский хлеб | чёрный хлеб, uk: житній хліб, ko: 호밀빵, tr: çavdar ekmeği, ar: خبز الجاودار, he: לחם שיפון, vi: bánh mì đen, zh: 黑麦面包 | 大列巴 | 列巴, ja: ライ麦パン, bg: ръжен хляб | типов хляб, it: pane di segale | pane nero | schüttelbrot }
+  names: { en: pumpernickel | marble rye | rye toast | rugbrød | marbled rye | jewish rye | seeded rye | dark rye | on rye | on marble, es: pan de centeno, fr: pain de seigle, de: roggenbrot | schwarzbrot | bauernbrot | graubrot, nl: roggebrood, sv: rågbröd | kavring | vörtbröd | danskt rågbröd | sötlimpa | skärgårdsbröd, pl: chleb żytni | chleb razowy, cs: žitný chléb, ru: ржаной хлеб | бородинский хлеб | чёрный хлеб, uk: житній хліб, ko: 호밀빵, tr: çavdar ekmeği, ar: خبز الجاودار, he: לחם שיפון, vi: bánh mì đen, zh: 黑麦面包 | 大列巴 | 列巴, ja: ライ麦パン, bg: ръжен хляб | типов хляб, it: pane di segale | pane nero | schüttelbrot }
 
 baguette:
   role: starch
@@ -130,6 +130,7 @@ everything bagel:
   serving: 115
   defining: bagel 95, sesame 2
   usual: poppy seed 1, onion 1, garlic 0.5, salt 0.5
+  names: { en: on everything | on an everything }
 
 english muffin:
   role: starch
@@ -175,7 +176,7 @@ pita:
   serving: 75
   defining: wheat flour 69, water 28
   usual: yeast 1, olive oil 1, salt 1.2
-  occasional: sesame, milk
+  occasional: sesame, milk, dough improver
   names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια, ar: خبز عربي, he: פיתה, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า, cs: pitě, pl: pita | pitą | picie | pity }
 
 flour tortilla:
@@ -288,6 +289,7 @@ empanada dough:
   serving: 45
   defining: wheat flour 60, water 22
   usual: lard 10, butter 4, egg 4, salt 1.1
+  occasional: soybean oil
 
 puff pastry:
   role: starch
@@ -384,7 +386,7 @@ streusel:
   serving: 30
   defining: wheat flour 44, butter 27, sugar 28
   usual: salt 0.3
-  occasional: oats, almond, pecan, margarine
+  occasional: oats, almond, pecan
   names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים }
 
 stuffing:

@@ -137,7 +137,7 @@ refried beans:
   defining: pinto bean 80
   usual: lard 6, water 10, onion 3, salt 0.9
   occasional: cheese, soybean oil
-  names: { es: frijoles refritos | refritos }
+  names: { es: frijoles refritos | refritos, en: refried black beans | refried pinto beans | refried }
 
 mexican rice:
   role: starch

@@ -118,7 +118,7 @@ vinaigrette:
   serving: 35
   defining: olive oil 55, vinegar 22
   usual: water 12, dijon mustard 5, shallot 3, sugar 2, salt 1.3
-  occasional: honey, soybean oil
+  occasional: honey
   names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret, el: βινεγκρέτ | λαδολέμονο, he: ויניגרט | וינגרט | ויניגרד, zh: 油醋汁, ja: ビネグレット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет }
 
 balsamic vinaigrette:
@@ -274,7 +274,7 @@ queso dip:
   serving: 70
   defining: milk 36, cheese 52
   usual: jalapeño 5, tomato 6
-  occasional: wheat flour, soybean oil, american cheese
+  occasional: wheat flour, american cheese
   names: { en: chile con queso | nacho cheese | nacho cheese sauce | cheese dip | queso sauce | white queso | queso blanco dip | liquid cheese | 3 cheese queso | three cheese queso | whiz | wiz }
 
 tapenade:

@@ -182,7 +182,7 @@ nashville hot sauce:
   defining: cayenne 10
   usual: vegetable oil 68, brown sugar 16, paprika 4, salt 2
   occasional: lard, butter, soybean oil
-  names: { en: nashville sauce | nashville hot oil }
+  names: { en: nashville sauce | nashville hot oil | nashville hot | nashville style }
 
 cajun cream sauce:
   role: sauce
@@ -198,7 +198,7 @@ creamy chili sauce:
   defining: mayonnaise 62
   usual: sweet chili sauce 30, sriracha 8
   occasional: sesame oil, soy sauce
-  names: { en: bang bang sauce | firecracker sauce | volcano sauce }
+  names: { en: bang bang sauce | firecracker sauce | volcano sauce | boom boom | boom sauce }
 
 creamy italian dressing:
   role: sauce

@@ -61,7 +61,7 @@ piccata sauce:
   serving: 60
   defining: lemon juice 14, caper 8
   usual: butter 24, white wine 22, chicken stock 30, wheat flour 2
-  names: { en: lemon caper sauce | caper butter, de: kapernsauce | kapernsoße }
+  names: { en: lemon caper sauce | caper butter | picatta, de: kapernsauce | kapernsoße }
 
 veloute sauce:
   role: sauce
@@ -91,7 +91,7 @@ provencal sauce:
   defining: tomato 70
   usual: olive oil 9, onion 10, olive 6, garlic 2, white wine 3, salt 0.7
   occasional: anchovy
-  names: { fr: sauce provençale | à la provençale | sauce vierge | barigoule | niçois, en: provençale, it: alla luciana | alla livornese | alla mediterranea | alla ghiotta | all'eoliana | alla siciliana | all'isolana }
+  names: { fr: sauce provençale | à la provençale | sauce vierge | barigoule | niçois, en: provençale | provençal | provencale, it: alla luciana | alla livornese | alla mediterranea | alla ghiotta | all'eoliana | alla siciliana | all'isolana }
 
 creole sauce:
   role: sauce

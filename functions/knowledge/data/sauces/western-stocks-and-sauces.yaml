@@ -89,7 +89,7 @@ alfredo sauce:
   serving: 140
   defining: cream 60, parmesan 15, butter 8
   usual: milk 16, garlic 1, salt 0.5
-  occasional: wheat flour, egg yolk, soybean oil
+  occasional: wheat flour, egg yolk
   names: { en: parmesan cream sauce | garlic parmesan sauce, ru: соус альфредо, uk: альфредо, bg: алфредо, el: αλφρέντο, he: רוטב אלפרדו | אלפרדו, hi: अल्फ्रेडो, th: อัลเฟรโด, ja: アルフレッドソース, ko: 알프레도소스 | 투움바, ar: الفريدو }
 
 cream sauce:
@@ -389,7 +389,7 @@ peri peri sauce:
   serving: 25
   defining: chili 20
   usual: bell pepper 25, vegetable oil 20, lemon juice 15, vinegar 12, garlic 6, salt 2.5
-  names: { en: peri peri | piri piri | piri piri sauce }
+  names: { en: peri peri | piri piri | piri piri sauce | peri | piri }
 
 jerk marinade:
   role: seasoning
@@ -470,7 +470,7 @@ adobo marinade:
   serving: 25
   defining: chili 30
   usual: orange juice 30, vinegar 18, garlic 6, vegetable oil 10, cumin 1, oregano 1, salt 3
-  names: { es: recado rojo | adobado | adobada | anticuchera | salsa anticuchera }
+  names: { es: recado rojo | adobado | adobada | anticuchera | salsa anticuchera, en: asada }
 
 huancaina sauce:
   role: sauce
