@@ -2,10 +2,11 @@
 import { readFileSync } from 'node:fs';
 import { DESCRIPTION_LENGTH, NAME_LENGTH } from '@platelight/domain/limits';
 import { load } from 'js-yaml';
-import { around, least, overlap } from '../reading/layout/geometry.js';
+import { around, overlap } from '../reading/layout/geometry.js';
 import { regionOf } from '../reading/layout/region.js';
 import { unwrap } from '../reading/layout/scripts.js';
 import { anyOf } from '../reading/layout/words.js';
+import { least } from '../reading/numbers.js';
 
 const { phrases, units } = load(readFileSync(new URL('packaging.yaml', import.meta.url), 'utf8'));
 const PHRASE = new RegExp(anyOf(phrases), 'iu');
