@@ -9,7 +9,7 @@ dishes:
     defining: chicken wing 210, buffalo sauce 45
     usual: vegetable oil 12, blue cheese dressing 30, celery 30
     occasional: wheat flour
-    names: { en: hot wings | buffalo chicken wings, es: alitas búfalo, ru: крылышки баффало, ar: أجنحة بافلو, zh: 水牛城鸡翅, ja: バッファローウィング, ko: 버팔로윙 }
+    names: { en: hot wings | buffalo chicken wings, es: alitas búfalo, ru: крылышки баффало, ar: أجنحة بافلو, zh: 水牛城鸡翅, ja: バッファローウィング, ko: 버팔로윙 | 버펄로윙 }
 
   fried chicken wings:
     course: starter
@@ -1017,7 +1017,7 @@ dishes:
     like: pizza
     usual: pepperoni 30, italian sausage 45, bell pepper 30, onion 25, mushroom 30, olive 15
     occasional: ground beef, soy protein
-    names: { en: deluxe pizza | combination pizza }
+    names: { en: deluxe pizza | combination pizza, ko: 콤비네이션 | 콤비네이션피자 | 슈퍼슈프림 | 슈프림피자 }
 
   meat feast pizza:
     like: pizza

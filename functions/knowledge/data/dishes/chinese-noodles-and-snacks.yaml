@@ -486,7 +486,7 @@ dishes:
     defining: asian pear 90, water 230
     usual: sugar 22
     occasional: wood ear
-    names: { zh: 冰糖雪梨 | 小吊梨汤 | 梨汤 }
+    names: { zh: 冰糖雪梨 | 小吊梨汤 | 梨汤, ko: 빙탕쉐리 | 빙탕설리 }
   qingtuan:
     course: dessert
     method: steamed

@@ -118,7 +118,7 @@ dishes:
     defining: mala sauce 60
     usual: pork belly 60, shrimp 50, luncheon meat 40, lotus root 60, potato 60, broccoli 50, tofu skin 25, fish ball 35, peanut 8
     occasional: celery, squid
-    names: { en: mala xiang guo, zh: 麻辣香锅, ko: 마라샹궈 }
+    names: { en: mala xiang guo, zh: 麻辣香锅, ko: 마라샹궈 | 마라반 }
   malatang:
     course: main
     method: boiled
@@ -173,7 +173,7 @@ dishes:
     method: stir-fried
     defining: crayfish 200
     usual: mala sauce 55, beer 40, garlic 16
-    names: { zh: 麻辣小龙虾 | 十三香小龙虾 | 口味虾 | 麻小 }
+    names: { zh: 麻辣小龙虾 | 十三香小龙虾 | 口味虾 | 麻小, ko: 마라롱샤 | 마라룽샤 | 마라쇼룽샤 | 마라샤오롱샤 }
   pickled chili stir-fry:
     course: main
     method: stir-fried

@@ -574,7 +574,7 @@ dishes:
     method: baked
     defining: croissant dough 72
     occasional: almond
-    names: { en: butter croissant | croiss | crossiant | crescent roll, es: cruasán | medialuna | cuernito, it: cornetto, de: gipfeli | kipferl | buttercroissant | hörnchen | schinkenhörnchen-, pl: rogalik, ru: круассан, uk: круасан, bg: кроасан, el: κρουασάν, tr: kruvasan, ar: كرواسون, he: קרואסון, hi: क्रोइसैन, th: ครัวซองต์, vi: bánh sừng bò, zh: 可颂 | 牛角包 | 羊角面包 | 牛角面包 | 牛角 | 羊角包, ja: クロワッサン, ko: 크루아상 | 크로와상, id: cromboloni | kroisan }
+    names: { en: butter croissant | croiss | crossiant | crescent roll, es: cruasán | medialuna | cuernito, it: cornetto, de: gipfeli | kipferl | buttercroissant | hörnchen | schinkenhörnchen-, pl: rogalik, ru: круассан, uk: круасан, bg: кроасан, el: κρουασάν, tr: kruvasan, ar: كرواسون, he: קרואסון, hi: क्रोइसैन, th: ครัวซองต์, vi: bánh sừng bò, zh: 可颂 | 牛角包 | 羊角面包 | 牛角面包 | 牛角 | 羊角包, ja: クロワッサン, ko: 크루아상 | 크로와상 | 크로아상, id: cromboloni | kroisan }
 
   pain au chocolat:
     course: dessert
@@ -626,7 +626,7 @@ dishes:
     method: baked
     defining: cream 105, egg yolk 26
     usual: sugar 26, vanilla 0.3
-    names: { en: creme brulee, pt: leite-creme, ru: крем-брюле, uk: крем-брюле, bg: крем брюле, el: κρεμ μπρουλέ, tr: krem brüle, ar: كريم بروليه, he: קרם ברולה, th: แครมบรูเล, zh: 焦糖布蕾 | 烤布蕾, ja: クレームブリュレ, ko: 크렘브륄레, it: catalana }
+    names: { en: creme brulee, pt: leite-creme, ru: крем-брюле, uk: крем-брюле, bg: крем брюле, el: κρεμ μπρουλέ, tr: krem brüle, ar: كريم بروليه, he: קרם ברולה, th: แครมบรูเล, zh: 焦糖布蕾 | 烤布蕾, ja: クレームブリュレ, ko: 크렘브륄레 | 크림브륄레 | 크림뷔렐레, it: catalana }
 
   crème caramel:
     course: dessert

@@ -17,7 +17,7 @@ dishes:
     main: chicken
     defining: chicken 150, makhani sauce 220
     usual: tandoori marinade 22
-    names: { en: murgh makhani | chicken makhani | makhani | makhanwala | makhni | butter masala, es: pollo a la mantequilla, fr: poulet au beurre, de: butterhuhn, ru: баттер чикен, ar: دجاج بالزبدة | بتر تشيكن, hi: बटर चिकन | मुर्ग मखनी | मखनी | बटर मसाला, zh: 黄油鸡, ja: バターチキン | バターチキンカレー, ko: 버터치킨 | 버터치킨커리, he: באטר צ'יקן }
+    names: { en: murgh makhani | chicken makhani | makhani | makhanwala | makhni | butter masala, es: pollo a la mantequilla, fr: poulet au beurre, de: butterhuhn, ru: баттер чикен, ar: دجاج بالزبدة | بتر تشيكن, hi: बटर चिकन | मुर्ग मखनी | मखनी | बटर मसाला, zh: 黄油鸡, ja: バターチキン | バターチキンカレー, ko: 버터치킨 | 버터치킨커리 | 치킨마크니 | 치킨마카니 | 마크니, he: באטר צ'יקן }
   tikka masala:
     course: main
     method: stewed

@@ -64,7 +64,7 @@ dishes:
     course: drink
     defining: espresso 60
     usual: water 220
-    names: { en: long black | caffe americano, es: café americano, fr: café allongé, de: verlängerter, ru: американо, uk: американо, bg: американо | дълго кафе, el: αμερικάνο, ar: أمريكانو, he: אמריקנו, hi: अमेरिकानो, th: อเมริกาโน่, zh: 美式咖啡, ja: アメリカーノ, ko: 아메리카노 }
+    names: { en: long black | caffe americano, es: café americano, fr: café allongé, de: verlängerter, ru: американо, uk: американо, bg: американо | дълго кафе, el: αμερικάνο, ar: أمريكانو, he: אמריקנו, hi: अमेरिकानो, th: อเมริกาโน่, zh: 美式咖啡, ja: アメリカーノ, ko: 아메리카노 | 샤케라또 | 샤케라토 }
 
   mocha:
     course: drink
@@ -132,7 +132,7 @@ dishes:
     course: drink
     defining: tea 330
     usual: sugar 20, lemon 10
-    names: { en: ice tea | sweet tea, es: té helado | té frío, fr: thé glacé, it: tè freddo, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай, bg: студен чай, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר, ja: アイスティー, ko: 아이스티, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว, zh: 冰红茶 }
+    names: { en: ice tea | sweet tea, es: té helado | té frío, fr: thé glacé, it: tè freddo, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай, bg: студен чай, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว, zh: 冰红茶 }
 
   lemonade:
     course: drink

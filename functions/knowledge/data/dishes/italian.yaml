@@ -750,7 +750,7 @@ dishes:
     defining: mozzarella 75, gorgonzola 38
     usual: fontina 30, parmesan 18, tomato sauce 0
     occasional: walnut
-    names: { en: four cheese pizza, es: cuatro quesos | 4 quesos, fr: quatre fromages | 4 fromages, it: quattro formaggi | 4 formaggi, de: vier käse, pt: quatro queijos | 4 queijos, nl: vier kazen, pl: cztery sery, cs: čtyři sýry, ru: четыре сыра | 4 сыра | кватро формаджи, uk: чотири сири | кватро формаджі, bg: четири сирена | куатро формаджи, ar: أربع أجبان | بيتزا أربع أجبان, zh: 四种芝士披萨, ja: クアトロフォルマッジ, ko: 콰트로포르마지, tr: dört peynirli pizza }
+    names: { en: four cheese pizza, es: cuatro quesos | 4 quesos, fr: quatre fromages | 4 fromages, it: quattro formaggi | 4 formaggi, de: vier käse, pt: quatro queijos | 4 queijos, nl: vier kazen, pl: cztery sery, cs: čtyři sýry, ru: четыре сыра | 4 сыра | кватро формаджи, uk: чотири сири | кватро формаджі, bg: четири сирена | куатро формаджи, ar: أربع أجبان | بيتزا أربع أجبان, zh: 四种芝士披萨, ja: クアトロフォルマッジ, ko: 콰트로포르마지 | 콰트로포르마지오 | 콰트로치즈피자, tr: dört peynirli pizza }
 
   pizza quattro stagioni:
     like: pizza

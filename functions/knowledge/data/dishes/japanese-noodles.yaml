@@ -13,7 +13,7 @@ dishes:
     like: ramen
     english: soy sauce ramen
     defining: shoyu tare 34
-    names: { ja: 醤油ラーメン | しょうゆラーメン | 醤油らーめん, ko: 쇼유라멘 }
+    names: { ja: 醤油ラーメン | しょうゆラーメン | 醤油らーめん, ko: 쇼유라멘 | 소유라멘 }
   shio ramen:
     like: ramen
     english: salt broth ramen
@@ -58,7 +58,7 @@ dishes:
     english: brothless ramen
     defining: ramen noodles 280
     usual: shoyu tare 28, ground pork 60, egg yolk 17, lard 10, sesame oil 5, scallion 16, bonito flakes 2, nori 1
-    names: { en: abura soba | mazemen, ja: まぜそば | 油そば | 台湾まぜそば, ko: 마제소바 }
+    names: { en: abura soba | mazemen, ja: まぜそば | 油そば | 台湾まぜそば, ko: 마제소바 | 마제우동 | 아부라소바 }
   tanmen:
     course: main
     method: boiled
@@ -132,7 +132,7 @@ dishes:
     generic: true
     defining: udon noodles 260
     usual: udon broth 340, scallion 6, kamaboko 10
-    occasional: tenkasu, egg
+    occasional: tenkasu, egg, dried shrimp
     names: { en: udon | kake udon, ru: удон, th: อุด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん, ko: 우동 }
   kitsune udon:
     like: udon soup

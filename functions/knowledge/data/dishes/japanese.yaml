@@ -139,7 +139,7 @@ dishes:
     defining: vegetable oil 16
     usual: chicken thigh 160, potato starch 16, wheat flour 7, soy sauce 12, sake 6, ginger 3, garlic 2
     occasional: egg, sesame oil, mayonnaise
-    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게, id: karage | karaage }
+    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage }
   tonkatsu:
     course: main
     method: deep-fried
@@ -147,7 +147,7 @@ dishes:
     defining: pork loin 140, panko coating 50, vegetable oil 25
     usual: cabbage 60, tonkatsu sauce 25
     occasional: mustard, sesame
-    names: { en: pork katsu, ru: тонкацу, th: ทงคัตสึ, zh: 炸猪排 | 日式猪排, ja: とんかつ | トンカツ | 豚カツ | ロースカツ | ロースかつ | ヒレカツ | ヒレかつ, ko: 돈카츠 }
+    names: { en: pork katsu, ru: тонкацу, th: ทงคัตสึ, zh: 炸猪排 | 日式猪排, ja: とんかつ | トンカツ | 豚カツ | ロースカツ | ロースかつ | ヒレカツ | ヒレかつ, ko: 돈카츠 | 로스카츠 | 로스까스 | 로스가스 | 히레카츠 | 히레까스 | 돈가츠 | 돈까츠 | 돈게스 }
   katsu:
     course: main
     method: deep-fried
@@ -157,7 +157,7 @@ dishes:
     defining: panko coating 50, vegetable oil 24
     usual: chicken 150, cabbage 50, tonkatsu sauce 25
     occasional: mayonnaise, sesame
-    names: { ja: カツ | かつ, ko: 까스 | 카츠, id: katsu | chiken katsu }
+    names: { ja: カツ | かつ, ko: 까스 | 카츠 | 규카츠 | 규가츠 | 모듬카츠, id: katsu | chiken katsu }
   menchi katsu:
     course: starter
     method: deep-fried
@@ -500,7 +500,7 @@ dishes:
     defining: dumpling wrapper 50
     usual: ground pork 55, cabbage 45, garlic chives 8, garlic 2, soy sauce 10, sesame oil 3, vegetable oil 7
     occasional: oyster sauce, egg, chicken
-    names: { en: gyouza | gyosa, it: ravioli giapponesi, pt: guioza, ru: гёдза | гедза, uk: гьоза, he: גיוזה, th: เกี๊ยวซ่า, zh: 日式煎饺, ja: 餃子 | ぎょうざ | ギョーザ | ギョウザ | 焼き餃子 | 焼餃子 | 羽根つき餃子 | 羽根付き餃子, ko: 교자, bg: гьоза, el: γκιόζα, ar: جيوزا, hi: ग्योज़ा }
+    names: { en: gyouza | gyosa, it: ravioli giapponesi, pt: guioza, ru: гёдза | гедза, uk: гьоза, he: גיוזה, th: เกี๊ยวซ่า, zh: 日式煎饺, ja: 餃子 | ぎょうざ | ギョーザ | ギョウザ | 焼き餃子 | 焼餃子 | 羽根つき餃子 | 羽根付き餃子, ko: 교자 | 야끼만두 | 야키만두 | 야끼교자, bg: гьоза, el: γκιόζα, ar: جيوزا, hi: ग्योज़ा }
   okonomiyaki:
     course: main
     method: pan-fried
@@ -581,7 +581,7 @@ dishes:
     defining: egg 55
     usual: soy sauce 5, mirin 3
     occasional: dashi
-    names: { en: ramen egg | ajitsuke tamago | nitamago, ja: 味玉 | 煮卵 | 煮玉子 | 味付け玉子 | 味付玉子 }
+    names: { en: ramen egg | ajitsuke tamago | nitamago, ja: 味玉 | 煮卵 | 煮玉子 | 味付け玉子 | 味付玉子, ko: 맛달걀 | 맛계란 | 아지타마고 }
   agedashi tofu:
     course: starter
     method: deep-fried
@@ -690,7 +690,7 @@ dishes:
     english: raw octopus with wasabi
     defining: octopus 55, wasabi 3
     usual: mirin 3, soy sauce 3
-    names: { en: tako wasabi, ja: たこわさ | たこわさび | タコわさ }
+    names: { en: tako wasabi, ja: たこわさ | たこわさび | タコわさ, ko: 타코와사비 | 타코와사 | 다코와사비 }
   shiokara:
     course: starter
     method: raw
@@ -726,7 +726,7 @@ dishes:
     defining: miso 15
     usual: dashi 190, tofu 25, wakame 6, scallion 3
     occasional: clam
-    names: { en: misoshiru, es: sopa de miso | sopa miso, fr: soupe miso, it: zuppa di miso, de: misosuppe, pt: missoshiru | missoshiro | misoshiru, nl: misosoep, sv: misosoppa, pl: zupa miso, cs: miso polévka, ru: мисо суп, uk: місо суп, he: מרק מיסו, th: ซุปมิโซะ, zh: 味噌汤 | 味增汤, ja: 味噌汁 | みそ汁 | お味噌汁 | 赤だし | 赤出汁 | 粕汁, ko: 미소된장국 | 미소국 | 미소장국, vi: súp miso | canh miso, bg: мисо супа }
+    names: { en: misoshiru, es: sopa de miso | sopa miso, fr: soupe miso, it: zuppa di miso, de: misosuppe, pt: missoshiru | missoshiro | misoshiru, nl: misosoep, sv: misosoppa, pl: zupa miso, cs: miso polévka, ru: мисо суп, uk: місо суп, he: מרק מיסו, th: ซุปมิโซะ, zh: 味噌汤 | 味增汤, ja: 味噌汁 | みそ汁 | お味噌汁 | 赤だし | 赤出汁 | 粕汁, ko: 미소된장국 | 미소국 | 미소장국 | 미소시루 | 미소시루국, vi: súp miso | canh miso, bg: мисо супа }
   tonjiru:
     like: miso soup
     english: pork and vegetable miso soup
@@ -829,13 +829,13 @@ dishes:
     english: grilled eel on rice
     defining: short-grain rice 260, eel 120, eel sauce 32
     occasional: dashi, egg
-    names: { en: unagi don | unaju | hitsumabushi, zh: 鳗鱼饭, ja: うな丼 | うな重 | 鰻丼 | 鰻重 | ひつまぶし, ko: 장어덮밥, vi: cơm lươn | cơm lươn nhật }
+    names: { en: unagi don | unaju | hitsumabushi, zh: 鳗鱼饭, ja: うな丼 | うな重 | 鰻丼 | 鰻重 | ひつまぶし, ko: 장어덮밥 | 우나기동 | 우나동 | 히츠마부시, vi: cơm lươn | cơm lươn nhật }
   soboro don:
     course: main
     english: minced chicken rice bowl
     defining: short-grain rice 250, ground chicken 85
     usual: egg 50, japanese simmering sauce 35
-    names: { ja: そぼろ丼 | 三色丼 | そぼろご飯, ko: 소보로덮밥 }
+    names: { ja: そぼろ丼 | 三色丼 | そぼろご飯, ko: 소보로덮밥 | 소보로동 }
   tenshinhan:
     course: main
     method: pan-fried
@@ -883,7 +883,7 @@ dishes:
     defining: egg 120, short-grain rice 220
     usual: chicken 45, onion 30, ketchup 42, butter 14, milk 14, vegetable oil 6
     occasional: wheat flour, soy sauce
-    names: { en: omu rice, zh: 蛋包饭, ja: オムライス, ko: 오므라이스 }
+    names: { en: omu rice, zh: 蛋包饭, ja: オムライス, ko: 오므라이스 | 돈무라이스 }
   doria:
     course: main
     method: baked

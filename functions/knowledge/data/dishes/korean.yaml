@@ -26,7 +26,7 @@ dishes:
     generic: true
     main: spinach
     english: sesame-seasoned dish
-    usual: spinach 75, namul seasoning 10
+    usual: spinach 75, namul seasoning 10, soy sauce 4
     occasional: doenjang
     names: { ja: ナムル, ko: 나물 | 나물무침 | 숙채 }
   jorim:
@@ -92,7 +92,7 @@ dishes:
     english: grilled dish
     usual: pork 170, soy sauce 7, sesame oil 4, garlic 5, salt 1
     occasional: ssamjang, gochujang
-    names: { ko: 구이 | 소금구이 | 숯불구이, en: gui }
+    names: { ko: 구이 | 숯불구이, en: gui }
   korean spicy grill:
     course: main
     method: grilled
@@ -128,8 +128,8 @@ dishes:
     main: chicken
     english: crisp bites in sweet glaze
     defining: vegetable oil 15
-    usual: chicken 120, starch batter 38, yangnyeom sauce 42, peanut 5
-    occasional: almond, milk
+    usual: chicken 120, starch batter 38, yangnyeom sauce 42
+    occasional: almond, milk, peanut
     names: { en: dakgangjeong, ko: 강정 | 닭강정 }
   deopbap:
     course: main
@@ -195,7 +195,7 @@ dishes:
     course: side
     defining: napa cabbage 50
     usual: kimchi paste 10, salt 0.6
-    names: { en: kimchee | gimchi, ru: кимчи, uk: кімчі, ar: كيمتشي, he: קימצ'י, th: กิมจิ, vi: kim chi | kimchi, zh: 韩式泡菜 | 辣白菜 | 辛奇, ja: キムチ, ko: 김치 | 배추김치 | 포기김치 | 묵은지 | 맛김치 | 볶음김치 | 파김치 | 깻잎김치 | 부추김치 | 보쌈김치 | 신김치 | 묵은김치 | 숙성지 | 실비김치 | 김칫, bg: кимчи, el: κίμτσι, hi: किमची }
+    names: { en: kimchee | gimchi, ru: кимчи, uk: кімчі, ar: كيمتشي, he: קימצ'י, th: กิมจิ, vi: kim chi | kimchi, zh: 韩式泡菜 | 辣白菜 | 辛奇, ja: キムチ, ko: 김치 | 배추김치 | 포기김치 | 묵은지 | 맛김치 | 볶음김치 | 파김치 | 깻잎김치 | 부추김치 | 보쌈김치 | 신김치 | 묵은김치 | 숙성지 | 실비김치 | 김칫 | 김장김치 | 숙성김치 | 고들빼기김치, bg: кимчи, el: κίμτσι, hi: किमची }
   kkakdugi:
     like: kimchi
     english: radish kimchi
@@ -227,7 +227,7 @@ dishes:
     defining: daikon 45, water 100
     usual: salt 1.5, asian pear 8, garlic 1
     occasional: salted shrimp, fish sauce, wheat flour
-    names: { ko: 동치미 | 물김치 | 나박김치 }
+    names: { ko: 동치미 | 물김치 | 나박김치 | 나박물김치 | 돌나물물김치 }
   baek kimchi:
     course: side
     english: white kimchi
@@ -319,7 +319,7 @@ dishes:
     defining: bulgogi marinade 55
     usual: beef 180, onion 55, scallion 14, mushroom 22
     occasional: glass noodles
-    names: { en: bulgoki | pulgogi, ru: пулькоги | бульгоги, th: บูลโกกิ, zh: 韩式烤牛肉, ja: プルコギ, ko: 불고기 | 뚝배기불고기 | 뚝불 | 바싹불고기 | 언양불고기 | 광양불고기 | 소불고기 | 돈불고기 | 돼지불고기 | 간장불고기 | 불고기맛 | 석쇠불고기 | 맥적 | 맥적구이 }
+    names: { en: bulgoki | pulgogi, ru: пулькоги | бульгоги, th: บูลโกกิ, zh: 韩式烤牛肉, ja: プルコギ, ko: 불고기 | 뚝배기불고기 | 뚝불 | 바싹불고기 | 언양불고기 | 광양불고기 | 소불고기 | 돈불고기 | 돼지불고기 | 간장불고기 | 불고기맛 | 석쇠불고기 | 맥적 | 맥적구이 | 쇠불고기 | 우불고기 }
   galbi:
     course: main
     method: grilled
@@ -328,7 +328,7 @@ dishes:
     defining: bulgogi marinade 50
     usual: short rib 200
     occasional: ssamjang
-    names: { en: kalbi | la galbi, ko: 갈비구이 | 양념갈비 | la갈비 }
+    names: { en: kalbi | la galbi, ko: 갈비구이 | 양념갈비 | la갈비 | 불갈비 }
   dwaeji galbi:
     like: galbi
     main: pork ribs
@@ -415,8 +415,8 @@ dishes:
     method: grilled
     english: Korean grilled rib patties
     defining: ground beef 110
-    usual: ground pork 55, bulgogi marinade 36, soy protein 6, breadcrumbs 8, milk powder 2
-    occasional: egg, pine nut, milk, oyster sauce
+    usual: ground pork 55, bulgogi marinade 36, soy protein 6, breadcrumbs 8, milk powder 2, egg 8
+    occasional: pine nut, milk, oyster sauce
     names: { ko: 떡갈비 | 너비아니 | 섭산적 }
   galbijjim:
     course: main
@@ -442,7 +442,7 @@ dishes:
     defining: chicken 220, spicy korean marinade 60
     usual: potato 100, carrot 30, onion 45, water 120
     occasional: oyster sauce
-    names: { en: dakdoritang, ko: 닭볶음탕 | 닭도리탕 }
+    names: { en: dakdoritang, ko: 닭볶음탕 | 닭도리탕 | 곱도리탕 | 닭매운탕 | 닭매운찜 | 쪼림닭 | 조림닭 }
   agujjim:
     course: main
     method: stewed
@@ -507,7 +507,7 @@ dishes:
     defining: flounder 170
     usual: chogochujang 26, soy sauce 8, lettuce 30, wasabi 2
     occasional: ssamjang
-    names: { ko: 회 | 생선회 | 모듬회 | 모둠회 | 활어회 }
+    names: { ko: 회 | 생선회 | 모듬회 | 모둠회 | 활어회 | 세꼬시 | 막회 | 숙성회 }
   mulhoe:
     course: main
     method: raw
@@ -547,13 +547,13 @@ dishes:
     defining: rice cake 190, gochujang 32
     usual: kamaboko 45, anchovy kelp stock 110, sugar 12, scallion 12, soy sauce 5
     occasional: egg, wheat flour, sesame, shrimp
-    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 떡튀순 | 즉떡, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
+    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 떡튀순 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
   rabokki:
     like: tteokbokki
     english: spicy rice cakes with ramen
     defining: instant noodles 130
     usual: rice cake 100, egg 50
-    names: { en: rapokki | rappoki, ko: 라볶이, id: rapokki | rabboki | raboki | rappoki }
+    names: { en: rapokki | rappoki, ko: 라볶이 | 쫄볶이 | 우볶이, id: rapokki | rabboki | raboki | rappoki }
   rose tteokbokki:
     like: tteokbokki
     english: rice cakes in spicy cream sauce
@@ -567,7 +567,7 @@ dishes:
     defining: rice cake 170, bulgogi marinade 35
     usual: beef 45, shiitake 20, bell pepper 25
     occasional: egg
-    names: { ko: 궁중떡볶이 | 간장떡볶이 }
+    names: { ko: 궁중떡볶이 | 간장떡볶이 | 궁중떡볶음 | 궁중떡찜 | 떡잡채 }
   sotteok:
     course: snack
     method: pan-fried
@@ -581,7 +581,7 @@ dishes:
     method: deep-fried
     defining: chicken 250, wheat flour 40, vegetable oil 32
     usual: potato starch 20, salt 3, garlic 3, soy sauce 5, milk 12, soybean oil 3, egg 10
-    occasional: peanut, yangnyeom sauce
+    occasional: yangnyeom sauce
     names: { zh: 韩式炸鸡, ja: 韓国チキン, ko: 후라이드치킨 | 후라이드 | 순살치킨 | 통닭 | 옛날통닭 | 닭튀김 | 프라이드치킨 | 크리스피치킨 | 치킨 }
   yangnyeom chicken:
     like: korean fried chicken
@@ -801,7 +801,7 @@ dishes:
     defining: silken tofu 230
     usual: anchovy kelp stock 210, egg 50, clam 28, pork 28, gochugaru 6, sesame oil 5, vegetable oil 6, soy sauce 8, onion 25
     occasional: shrimp, kimchi
-    names: { en: sundubu | soondubu | soon tofu | soft tofu stew, zh: 嫩豆腐汤, ja: スンドゥブ | スンドゥブチゲ, ko: 순두부찌개 }
+    names: { en: sundubu | soondubu | soon tofu | soft tofu stew, zh: 嫩豆腐汤, ja: スンドゥブ | スンドゥブチゲ, ko: 순두부찌개 | 해물순두부 | 굴순두부 | 짬뽕순두부 | 들깨순두부 | 차돌순두부 | 얼큰순두부 | 바지락순두부 | 순두부백반 | 순두부백탕 | 순두부탕 }
   budae jjigae:
     course: main
     method: stewed
@@ -953,7 +953,7 @@ dishes:
     english: Korean blood sausage soup
     defining: soondae 110, pork bone broth 420
     usual: pork 60, salted shrimp 5, perilla seed 4, gochugaru 3
-    names: { ko: 순대국 | 순댓국 | 순대국밥 }
+    names: { ko: 순대국 | 순댓국 | 순대국밥 | 술국 }
   dwaeji gukbap:
     course: main
     method: boiled
@@ -1031,7 +1031,7 @@ dishes:
     defining: wheat noodles 270
     usual: anchovy kelp stock 430, zucchini 40, potato 30, soy sauce 9, garlic 4, clam 25
     occasional: egg, chicken, sesame
-    names: { ja: カルグクス, ko: 칼국수 | 칼제비 | 장칼국수 | 국시 }
+    names: { ja: カルグクス, ko: 칼국수 | 칼제비 | 장칼국수 | 국시 | 칼만두국 | 칼만두 | 칼만둣국 | 콧등치기국수 }
   sujebi:
     course: main
     method: boiled
@@ -1056,7 +1056,7 @@ dishes:
     defining: instant noodles 260
     usual: water 330, egg 40, scallion 8, gochugaru 2, soy sauce 8, salt 2, beef stock 40, milk powder 1
     occasional: dried anchovy, clam, sesame oil
-    names: { en: ramyun, ru: рамён, ko: 라면 | 신라면 | 진라면 | 너구리라면 | 안성탕면, vi: mì cay | mỳ cay | mì cay hàn quốc | mì kim chi }
+    names: { en: ramyun, ru: рамён, ko: 라면 | 신라면 | 진라면 | 너구리라면 | 안성탕면 | 사발면 | 용기라면, vi: mì cay | mỳ cay | mì cay hàn quốc | mì kim chi }
   jajangmyeon:
     course: main
     method: stir-fried
@@ -1246,7 +1246,7 @@ dishes:
     english: Korean scallion salad
     defining: scallion 45
     usual: soy sauce 5, gochugaru 2, vinegar 4, sesame oil 3, sugar 3
-    names: { ko: 파채 | 파무침 | 파절이 | 파채무침 }
+    names: { ko: 파채 | 파무침 | 파절이 | 파채무침 | 파채절이 | 파절임 }
   jeotgal:
     course: side
     main: squid
@@ -1254,7 +1254,7 @@ dishes:
     defining: squid 26
     usual: gochugaru 2, salt 2, corn syrup 3, fish sauce 2, sesame 0.4
     occasional: oyster, octopus
-    names: { ko: 젓갈 | 젓 | 오징어젓 | 낙지젓 }
+    names: { ko: 젓갈 | 젓 | 오징어젓 | 낙지젓 | 황석어젓 | 밴댕이젓 | 토하젓 }
   soy-marinated salmon:
     course: starter
     method: raw
@@ -1519,7 +1519,7 @@ dishes:
     method: steamed
     main: sweet potato
     defining: sweet potato 150
-    names: { ko: 찐고구마 | 군고구마 | 고구마찜, ja: 焼き芋 | 焼きいも | 焼芋, zh: 烤红薯 | 烤地瓜 }
+    names: { ko: 찐고구마 | 군고구마 | 고구마찜 | 고구마구이 | 고구마오븐구이 | 아이스군고구마, ja: 焼き芋 | 焼きいも | 焼芋, zh: 烤红薯 | 烤地瓜 }
   steamed pumpkin:
     course: side
     method: steamed
@@ -1679,7 +1679,7 @@ dishes:
     defining: puffed rice 15, corn syrup 14
     usual: glutinous rice flour 10, soybean oil 5
     occasional: sesame, peanut, wheat flour
-    names: { ko: 한과 | 유과 | 쌀강정 | 오란다 | 뻥튀기 | 다식 | 정과 | 엿 }
+    names: { ko: 한과 | 유과 | 쌀강정 | 오란다 | 뻥튀기 | 다식 | 정과 | 엿 | 타래과 }
   soboro bread:
     course: snack
     method: baked
@@ -1694,7 +1694,7 @@ dishes:
     defining: sweet yeast dough 70
     usual: margarine 6, sugar 6
     occasional: almond, walnut
-    names: { ko: 크림빵 | 모카빵 | 모카번 | 슈크림빵 | 소금빵 | 앙버터 | 연유빵 | 모닝빵 | 찰보리빵 | 보리빵 | 황남빵 | 경주빵 | 십원빵 | 국화빵 | 델리만쥬 | 미니빵 | 우유빵 | 깨찰빵 }
+    names: { ko: 크림빵 | 모카빵 | 모카번 | 슈크림빵 | 소금빵 | 앙버터 | 연유빵 | 모닝빵 | 찰보리빵 | 보리빵 | 황남빵 | 경주빵 | 십원빵 | 국화빵 | 델리만쥬 | 미니빵 | 우유빵 | 깨찰빵 | 모닝롤 | 밤식빵 | 꽈배기빵 | 파운드빵 | 옥수수빵 | 술빵 }
   korean pizza bread:
     course: snack
     method: baked
@@ -1762,3 +1762,84 @@ dishes:
     usual: bacon 25, mushroom 30
     occasional: shrimp, soybean oil
     names: { ko: 빠네파스타 | 빠네크림파스타 | 빠네스파게티 }
+
+  korean salt grill:
+    english: salt-grilled dish
+    course: main
+    method: grilled
+    generic: true
+    main: pork
+    usual: pork 200, salt 2, vegetable oil 4
+    occasional: sesame oil, soy sauce
+    names: { ko: 소금구이 | 왕소금구이 }
+
+  korean grilled fish:
+    course: main
+    method: grilled
+    main: mackerel
+    usual: mackerel 180, salt 2, vegetable oil 6
+    occasional: soy sauce, wheat flour
+    names: { ko: 생선구이 | 모듬생선구이 | 모둠생선구이 }
+
+  korean dressed salad:
+    like: salad
+    english: salad
+    generic: true
+    usual: mayonnaise 12, soybean oil 2
+    occasional: yogurt, soy sauce
+    names: { ko: 샐러드 | 셀러드 | 샐러드바 }
+
+  korean mashed salad:
+    english: creamy mashed dish
+    course: side
+    generic: true
+    main: potato
+    usual: potato 110, mayonnaise 18, sugar 5, corn 10
+    occasional: egg, milk, raisin, almond
+    names: { ko: 범벅 | 감자범벅 }
+
+  gujeolpan:
+    english: nine-section platter with thin pancakes
+    course: starter
+    defining: wheat flour 35
+    usual: beef 45, egg 40, shiitake 25, cucumber 30, carrot 30, soy sauce 6, sesame oil 5, mustard 5, water 45
+    occasional: shrimp, pine nut
+    names: { ko: 구절판 | 밀쌈 }
+
+  oiseon:
+    english: stuffed cucumber
+    course: side
+    defining: cucumber 110
+    usual: beef 25, egg 20, shiitake 10, vinegar 8, soy sauce 4, sesame oil 2
+    occasional: pine nut
+    names: { ko: 오이선 }
+
+  dasik:
+    english: pressed tea sweets
+    course: dessert
+    defining: honey 14
+    usual: kinako 14, sesame 10
+    occasional: bee pollen, chestnut, pine nut
+    names: { ko: 송화다식 | 율란 }
+
+  yubu jumeoni:
+    english: tofu pouches with glass noodles
+    course: side
+    defining: fried tofu 45, sweet potato noodles 55
+    usual: carrot 10, soy sauce 6, sesame oil 2
+    occasional: ground pork, eomuk
+    names: { ko: 유부주머니 | 유부보따리 }
+
+  geonppang:
+    english: hardtack biscuits
+    course: snack
+    defining: wheat flour 45
+    usual: sugar 8, shortening 4
+    occasional: milk powder, egg, sesame, soy lecithin
+    names: { ko: 건빵 | 라면땅 }
+
+  onmyeon:
+    like: noodle soup
+    english: warm noodle soup
+    usual: anchovy kelp stock 40
+    names: { ko: 온면 | 온국수 }

@@ -106,7 +106,7 @@ dishes:
     defining: monterey jack 95
     usual: flour tortilla 100, butter 7, sour cream 30, pico de gallo 40
     occasional: guacamole
-    names: { es: sincronizada | quesadilla | quesadillas, ru: кесадилья, uk: кесадилья, bg: кесадия, el: κεσαδίγια, ar: كاساديا, he: קסדייה, hi: केसाडिया, th: เคซาดิญ่า, zh: 墨西哥芝士饼, ja: ケサディーヤ, ko: 퀘사디아 | 퀘사딜라 | 케사디야 }
+    names: { es: sincronizada | quesadilla | quesadillas, ru: кесадилья, uk: кесадилья, bg: кесадия, el: κεσαδίγια, ar: كاساديا, he: קסדייה, hi: केसाडिया, th: เคซาดิญ่า, zh: 墨西哥芝士饼, ja: ケサディーヤ, ko: 퀘사디아 | 퀘사딜라 | 케사디야 | 퀘사디야 }
 
   gringa:
     course: main

@@ -284,7 +284,7 @@ sake:
   per100g: { kcal: 134, protein: 0.5, carb: 5, fat: 0, fibre: 0, sugar: 0, sodium: 2, alcohol: 16 }
   tags: [grain]
   serving: 150
-  names: { en: rice wine | nihonshu | junmai | ginjo | daiginjo | nigori | honjozo, de: reiswein, ru: саке, th: สาเก, vi: rượu gạo | rượu nếp | cơm rượu | rượu sake | hèm, zh: 清酒 | 米酒, ja: 日本酒 | 酒 | 地酒 | 冷酒 | 熱燗 | 純米 | 吟醸 | 酒粕 | 大吟醸 | 純米酒 | 本醸造, ko: 사케 | 청주 | 정종 }
+  names: { en: rice wine | nihonshu | junmai | ginjo | daiginjo | nigori | honjozo, de: reiswein, ru: саке, th: สาเก, vi: rượu gạo | rượu nếp | cơm rượu | rượu sake | hèm, zh: 清酒 | 米酒, ja: 日本酒 | 酒 | 地酒 | 冷酒 | 熱燗 | 純米 | 吟醸 | 酒粕 | 大吟醸 | 純米酒 | 本醸造, ko: 사케 | 청주 | 정종 | 청하 | 도쿠리 }
 
 plum wine:
   is: alcohol
@@ -294,7 +294,7 @@ plum wine:
   sometimes: [sulphites]
   tags: [sugar]
   serving: 90
-  names: { en: umeshu | maesilju | fruit wine | bokbunja, de: pflaumenwein, ru: сливовое вино, zh: 梅酒 | 梅子酒, ja: 梅酒, ko: 매실주 | 복분자주 }
+  names: { en: umeshu | maesilju | fruit wine | bokbunja, de: pflaumenwein, ru: сливовое вино, zh: 梅酒 | 梅子酒, ja: 梅酒, ko: 매실주 | 복분자주 | 매화수 | 설중매 }
 
 makgeolli:
   is: alcohol

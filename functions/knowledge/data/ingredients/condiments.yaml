@@ -69,7 +69,7 @@ fish sauce:
   sometimes: [shellfish]
   role: seasoning
   serving: 10
-  names: { en: nam pla | nuoc mam | patis | colatura | garum | anchovy sauce | aekjeot, es: salsa de pescado, fr: sauce de poisson | sauce poisson | nuoc-mâm, it: salsa di pesce | colatura | colatura di alici, de: fischsauce | fischsoße, pt: molho de peixe, nl: vissaus, sv: fisksås, pl: sos rybny, cs: rybí omáčka, ru: рыбный соус, uk: рибний соус, bg: рибен сос, el: σάλτσα ψαριού, tr: balık sosu, ar: صلصة السمك, he: רוטב דגים, hi: फिश सॉस, th: น้ำปลา, vi: nước mắm | mắm, id: kecap ikan, ms: sos ikan, zh: 鱼露, ja: ナンプラー | 魚醤 | ヌクマム | しょっつる, ko: 액젓 | 피시소스 | 피쉬소스 | 멸치액젓 | 까나리액젓 | 참치액 | 멜젓 }
+  names: { en: nam pla | nuoc mam | patis | colatura | garum | anchovy sauce | aekjeot, es: salsa de pescado, fr: sauce de poisson | sauce poisson | nuoc-mâm, it: salsa di pesce | colatura | colatura di alici, de: fischsauce | fischsoße, pt: molho de peixe, nl: vissaus, sv: fisksås, pl: sos rybny, cs: rybí omáčka, ru: рыбный соус, uk: рибний соус, bg: рибен сос, el: σάλτσα ψαριού, tr: balık sosu, ar: صلصة السمك, he: רוטב דגים, hi: फिश सॉस, th: น้ำปลา, vi: nước mắm | mắm, id: kecap ikan, ms: sos ikan, zh: 鱼露, ja: ナンプラー | 魚醤 | ヌクマム | しょっつる, ko: 액젓 | 피시소스 | 피쉬소스 | 멸치액젓 | 까나리액젓 | 참치액 | 멜젓 | 어간장 }
 
 fermented fish:
   is: fish
@@ -270,7 +270,7 @@ vinegar:
   per100g: { kcal: 18, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   role: seasoning
   serving: 10
-  names: { en: white vinegar | distilled vinegar | spirit vinegar | cane vinegar | coconut vinegar | palm vinegar, es: vinagre, fr: vinaigre, it: aceto, de: essig, pt: vinagre, nl: azijn, sv: vinäger | ättika, pl: ocet | occie, cs: ocet, ru: уксус, uk: оцет, bg: оцет, el: ξίδι | ξύδι, tr: sirke, ar: خل, he: חומץ, hi: सिरका, th: น้ำส้มสายชู, vi: giấm | dấm | mẻ, id: cuka | cuko | kuah cuko, ms: cuka, zh: 醋 | 白醋, ja: 酢 | ビネガー, ko: 식초 }
+  names: { en: white vinegar | distilled vinegar | spirit vinegar | cane vinegar | coconut vinegar | palm vinegar, es: vinagre, fr: vinaigre, it: aceto, de: essig, pt: vinagre, nl: azijn, sv: vinäger | ättika, pl: ocet | occie, cs: ocet, ru: уксус, uk: оцет, bg: оцет, el: ξίδι | ξύδι, tr: sirke, ar: خل, he: חומץ, hi: सिरका, th: น้ำส้มสายชู, vi: giấm | dấm | mẻ, id: cuka | cuko | kuah cuko, ms: cuka, zh: 醋 | 白醋, ja: 酢 | ビネガー, ko: 식초 | 홍초 | 감식초 }
 
 balsamic vinegar:
   is: vinegar
@@ -414,7 +414,7 @@ agar:
   per100g: { kcal: 306, protein: 6.2, carb: 80.9, fat: 0.3, fibre: 7.7, sugar: 3, sodium: 102 }
   role: seasoning
   serving: 2
-  names: { en: agar agar | kanten | carrageenan, th: วุ้น, vi: rau câu, id: agar-agar, ms: agar-agar, zh: 琼脂 | 寒天 | 洋菜, ja: 寒天, ko: 한천 | 우뭇가사리 }
+  names: { en: agar agar | kanten | carrageenan, th: วุ้น, vi: rau câu, id: agar-agar, ms: agar-agar, zh: 琼脂 | 寒天 | 洋菜, ja: 寒天, ko: 한천 | 우뭇가사리 | 우무묵 | 우묵 | 우무 }
 
 pectin:
   usda: 168821

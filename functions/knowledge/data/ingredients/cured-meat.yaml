@@ -186,7 +186,7 @@ luncheon meat:
   is: cured meat
   usda: 25230530
   per100g: { kcal: 315, protein: 13.4, carb: 4.6, fat: 26.6, fibre: 0, sugar: 0, sodium: 1411 }
-  sometimes: [soy, gluten]
+  sometimes: [soy, gluten, dairy]
   serving: 70
   names: { en: spam | pork roll | taylor ham, zh: 午餐肉 | 餐肉, ja: スパム | ランチョンミート, ko: 스팸 | 런천미트 | 리챔, ar: لنشون }
 

@@ -7,7 +7,7 @@ fish:
   tags: [fish]
   role: protein
   serving: 150
-  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pescaíto | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí, ru: рыба | рыбный | рыбка, uk: риба | рибний, bg: риба | рибен | рибна | рибни | рибено, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 }
+  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pescaíto | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí, ru: рыба | рыбный | рыбка, uk: риба | рибний, bg: риба | рибен | рибна | рибни | рибено, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 }
 
 white fish:
   is: fish
@@ -587,7 +587,7 @@ dried fish:
   usda: 174190
   per100g: { kcal: 290, protein: 62.8, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 7027 }
   serving: 30
-  names: { en: salted fish | salt fish | bombay duck | bombil | tuyo | daing, es: pescado seco, fr: poisson séché, it: pesce essiccato, de: trockenfisch, pt: peixe seco, nl: gedroogde vis, sv: torkad fisk, pl: suszona ryba, cs: sušená ryba, ru: вобла | вяленая рыба, uk: тараня, bg: чироз, el: τσίρος, tr: kurutulmuş balık, ar: سمك مجفف, he: דג מיובש, hi: बोंबिल, th: ปลาเค็ม | ปลาแห้ง, vi: cá khô | khô cá | cá mặn | khô cá đuối | khô cá sặc | khô sặc, id: ikan asin | jambal | jambal roti | gabus asin | klotok, ms: ikan masin | ikan kering | talang masin | ikan talang | gelama masin, zh: 咸鱼 | 鱼干 | 鲞, ja: 干物 | みりん干し | 丸干し | たたみいわし | めざし | くさや, ko: 쥐포 | 어포 }
+  names: { en: salted fish | salt fish | bombay duck | bombil | tuyo | daing, es: pescado seco, fr: poisson séché, it: pesce essiccato, de: trockenfisch, pt: peixe seco, nl: gedroogde vis, sv: torkad fisk, pl: suszona ryba, cs: sušená ryba, ru: вобла | вяленая рыба, uk: тараня, bg: чироз, el: τσίρος, tr: kurutulmuş balık, ar: سمك مجفف, he: דג מיובש, hi: बोंबिल, th: ปลาเค็ม | ปลาแห้ง, vi: cá khô | khô cá | cá mặn | khô cá đuối | khô cá sặc | khô sặc, id: ikan asin | jambal | jambal roti | gabus asin | klotok, ms: ikan masin | ikan kering | talang masin | ikan talang | gelama masin, zh: 咸鱼 | 鱼干 | 鲞, ja: 干物 | みりん干し | 丸干し | たたみいわし | めざし | くさや, ko: 쥐포 | 어포 | 대구포 | 아귀포 }
 
 smoked fish:
   is: fish
@@ -687,8 +687,8 @@ eomuk:
   usda: 173702
   nearest: true
   per100g: { kcal: 99, protein: 15.2, carb: 6.9, fat: 0.9, fibre: 0, sugar: 0, sodium: 143 }
-  usually: [gluten, soy]
-  sometimes: [egg, shellfish]
+  usually: [gluten, soy, egg]
+  sometimes: [shellfish]
   tags: [processed]
   serving: 80
   names: { en: odeng | korean fish cake, ko: 어묵 | 오뎅 | 사각어묵 | 부산어묵 | 볼어묵 | 어묵채 | 어묵볼, vi: chả cá hàn quốc | bánh cá | chả cá hàn, id: odeng }

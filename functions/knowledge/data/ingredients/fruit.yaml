@@ -5,7 +5,7 @@ fruit:
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
   role: fruit
   serving: 80
-  names: { en: fresh fruit | seasonal fruit | mixed fruit | fruity | stone fruit, es: fruta | frutas, fr: fruit | fruits, it: frutta, de: obst | frucht | früchte, pt: fruta | frutas, nl: fruit | vruchten, sv: frukt, pl: owoce | owocowy, cs: ovoce | ovocný, ru: фрукты | фруктовый, uk: фрукти | фруктовий, bg: плодове | плодов, el: φρούτα | φρούτων, tr: meyve | meyveli, ar: فواكه | فاكهة, he: פירות | פרי, hi: फल | फ्रूट, th: ผลไม้, vi: trái cây | hoa quả, id: buah | buah-buahan, ms: buah | buah-buahan, zh: 水果 | 鲜果 | 杂果 | 果, ja: フルーツ | 果物 | 果実, ko: 과일 | 후르츠 | 프루트 | 프루츠 | 후르츠칵테일 | 생과일 | 과일컵 | 컵과일 }
+  names: { en: fresh fruit | seasonal fruit | mixed fruit | fruity | stone fruit, es: fruta | frutas, fr: fruit | fruits, it: frutta, de: obst | frucht | früchte, pt: fruta | frutas, nl: fruit | vruchten, sv: frukt, pl: owoce | owocowy, cs: ovoce | ovocný, ru: фрукты | фруктовый, uk: фрукти | фруктовий, bg: плодове | плодов, el: φρούτα | φρούτων, tr: meyve | meyveli, ar: فواكه | فاكهة, he: פירות | פרי, hi: फल | फ्रूट, th: ผลไม้, vi: trái cây | hoa quả, id: buah | buah-buahan, ms: buah | buah-buahan, zh: 水果 | 鲜果 | 杂果 | 果, ja: フルーツ | 果物 | 果実, ko: 과일 | 후르츠 | 프루트 | 프루츠 | 후르츠칵테일 | 생과일 | 과일컵 | 컵과일 | 조각과일 | 계절과일 }
 
 dried fruit:
   is: fruit
@@ -37,7 +37,7 @@ tropical fruit:
   usda: 63100100
   nearest: true
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: exotic fruit | snake fruit | salak | langsat | ambarella | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด, vi: cóc | vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kedondong | kolang-kaling | duku | terong belanda | timun suri, ms: kedondong | ciku, zh: 黄皮 | 油柑 | 海底椰 }
+  names: { en: exotic fruit | snake fruit | salak | langsat | ambarella | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด, vi: cóc | vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kedondong | kolang-kaling | duku | terong belanda | timun suri, ms: kedondong | ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일 }
 
 citrus:
   is: fruit
@@ -52,7 +52,7 @@ apple:
   usda: 171688
   per100g: { kcal: 52, protein: 0.3, carb: 13.8, fat: 0.2, fibre: 2.4, sugar: 10.4, sodium: 1 }
   tags: [fodmap]
-  names: { en: green apple | granny smith | bramley | fuji apple | honeycrisp | crab apple | crabapple | apple butter | pink lady | gala apple | braeburn | cox apple | mcintosh | pippin | gravenstein | winesap | jonagold | mutsu | russet apple | golden delicious | red delicious | cosmic crisp | arkansas black | apple slices | apple wedges | apple chips | pomme verte, es: manzana, fr: pomme, it: mela | mele, de: apfel | äpfel, pt: maçã, nl: appel | appeltjes, sv: äpple | äppel, pl: jabłko | jabłka | jabłkowy, cs: jablko | jablečný | jablka, ru: яблоко | яблочный | яблоки, uk: яблуко | яблучний, bg: ябълка | ябълков, el: μήλο | μήλου, tr: elma | elmalı, ar: تفاح, he: תפוח | תפוחים | תפוח עץ, hi: सेब | एप्पल, th: แอปเปิ้ล | แอปเปิล, vi: táo, id: apel, ms: epal, zh: 苹果, ja: りんご | リンゴ | 林檎 | アップル, ko: 사과 | 애플 | 꿀사과 }
+  names: { en: green apple | granny smith | bramley | fuji apple | honeycrisp | crab apple | crabapple | apple butter | pink lady | gala apple | braeburn | cox apple | mcintosh | pippin | gravenstein | winesap | jonagold | mutsu | russet apple | golden delicious | red delicious | cosmic crisp | arkansas black | apple slices | apple wedges | apple chips | pomme verte, es: manzana, fr: pomme, it: mela | mele, de: apfel | äpfel, pt: maçã, nl: appel | appeltjes, sv: äpple | äppel, pl: jabłko | jabłka | jabłkowy, cs: jablko | jablečný | jablka, ru: яблоко | яблочный | яблоки, uk: яблуко | яблучний, bg: ябълка | ябълков, el: μήλο | μήλου, tr: elma | elmalı, ar: تفاح, he: תפוח | תפוחים | תפוח עץ, hi: सेब | एप्पल, th: แอปเปิ้ล | แอปเปิล, vi: táo, id: apel, ms: epal, zh: 苹果, ja: りんご | リンゴ | 林檎 | アップル, ko: 사과 | 애플 | 꿀사과 | 아오리사과 | 아오리 | 부사 }
 
 pear:
   is: fruit
@@ -157,7 +157,7 @@ grape:
   usda: 174683
   per100g: { kcal: 69, protein: 0.7, carb: 18.1, fat: 0.2, fibre: 0.9, sugar: 15.5, sodium: 2 }
   serving: 60
-  names: { en: muscat grape | concord grape | shine muscat | verjus | angoor | angoori | muscadine | scuppernong | concord | champagne grape | verjuice | cotton candy grape, es: uva | uvas, fr: raisin, it: uva, de: traube | trauben | weintrauben, pt: uva, nl: druif | druiven, sv: vindruvor | druvor, pl: winogrona, cs: hrozny | hroznové víno, ru: виноград | виноградный, uk: виноград, bg: грозде, el: σταφύλι, tr: üzüm, ar: عنب, he: ענבים, hi: अंगूर, th: องุ่น, vi: nho, id: anggur, ms: anggur, zh: 葡萄 | 提子 | 青提, ja: ぶどう | ブドウ | 葡萄 | グレープ | マスカット | 巨峰, ko: 포도 | 청포도 | 샤인머스캣 | 거봉 | 샤인머스켓 | 적포도 | 캠벨 | 머루 }
+  names: { en: muscat grape | concord grape | shine muscat | verjus | angoor | angoori | muscadine | scuppernong | concord | champagne grape | verjuice | cotton candy grape, es: uva | uvas, fr: raisin, it: uva, de: traube | trauben | weintrauben, pt: uva, nl: druif | druiven, sv: vindruvor | druvor, pl: winogrona, cs: hrozny | hroznové víno, ru: виноград | виноградный, uk: виноград, bg: грозде, el: σταφύλι, tr: üzüm, ar: عنب, he: ענבים, hi: अंगूर, th: องุ่น, vi: nho, id: anggur, ms: anggur, zh: 葡萄 | 提子 | 青提, ja: ぶどう | ブドウ | 葡萄 | グレープ | マスカット | 巨峰, ko: 포도 | 청포도 | 샤인머스캣 | 거봉 | 샤인머스켓 | 적포도 | 캠벨 | 머루 | 사인머스켓 | 캠벨포도 }
 
 raisin:
   is: grape
@@ -381,7 +381,7 @@ mandarin:
   usda: 169105
   per100g: { kcal: 53, protein: 0.8, carb: 13.3, fat: 0.3, fibre: 1.8, sugar: 10.6, sodium: 2 }
   serving: 60
-  names: { en: mandarin orange | tangerine | clementine | satsuma | mikan | easy peeler, es: mandarina, fr: mandarine | clémentine, it: mandarino, de: mandarine | mandarinen, pt: tangerina | mexerica, nl: mandarijn, sv: mandarin | clementin, pl: mandarynka, cs: mandarinka, ru: мандарин, uk: мандарин, bg: мандарина, el: μανταρίνι, tr: mandalina, ar: يوسفي, he: קלמנטינה | מנדרינה, hi: किन्नू, th: ส้มเขียวหวาน, vi: quýt, id: jeruk keprok, ms: limau mandarin, zh: 橘子 | 桔子 | 蜜橘 | 桔 | 橘 | 甘橘 | 柑, ja: みかん | ミカン | 蜜柑, ko: 귤 | 감귤 | 한라봉 | 천혜향 | 밀감 | 레드향 | 황금향 | 청귤 | 조각귤 }
+  names: { en: mandarin orange | tangerine | clementine | satsuma | mikan | easy peeler, es: mandarina, fr: mandarine | clémentine, it: mandarino, de: mandarine | mandarinen, pt: tangerina | mexerica, nl: mandarijn, sv: mandarin | clementin, pl: mandarynka, cs: mandarinka, ru: мандарин, uk: мандарин, bg: мандарина, el: μανταρίνι, tr: mandalina, ar: يوسفي, he: קלמנטינה | מנדרינה, hi: किन्नू, th: ส้มเขียวหวาน, vi: quýt, id: jeruk keprok, ms: limau mandarin, zh: 橘子 | 桔子 | 蜜橘 | 桔 | 橘 | 甘橘 | 柑, ja: みかん | ミカン | 蜜柑, ko: 귤 | 감귤 | 한라봉 | 천혜향 | 밀감 | 레드향 | 황금향 | 청귤 | 조각귤 | 만다린 }
 
 grapefruit:
   is: citrus

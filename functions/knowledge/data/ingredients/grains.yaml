@@ -346,7 +346,7 @@ rice cake:
   per100g: { kcal: 279, protein: 2.5, carb: 53.6, fat: 6.5, fibre: 0.7, sugar: 31.1, sodium: 36 }
   tags: [refined]
   serving: 120
-  names: { en: tteok | dduk | garaetteok | korean rice cake, de: reiskuchen, id: lontong | ketupat | kupat | buras | burasa | tipat, ms: ketupat | nasi impit | nasi himpit | impit, zh: 年糕 | 粿 | 粑 | 饵块 | 粑粑, ja: トック | 餅 | もち | お餅, ko: 떡 | 가래떡 | 떡사리 | 증편 | 기정떡 | 술떡 | 무지개떡 | 가래떡구이 | 오메기떡 | 수리취떡 | 망개떡 | 개떡 | 앙금떡 | 쌀떡 | 조랭이 | 조랭이떡 | 떡국떡 | 떡볶이떡, vi: bánh gạo }
+  names: { en: tteok | dduk | garaetteok | korean rice cake, de: reiskuchen, id: lontong | ketupat | kupat | buras | burasa | tipat, ms: ketupat | nasi impit | nasi himpit | impit, zh: 年糕 | 粿 | 粑 | 饵块 | 粑粑, ja: トック | 餅 | もち | お餅, ko: 떡 | 가래떡 | 떡사리 | 증편 | 기정떡 | 술떡 | 무지개떡 | 가래떡구이 | 오메기떡 | 수리취떡 | 망개떡 | 개떡 | 앙금떡 | 쌀떡 | 조랭이 | 조랭이떡 | 떡국떡 | 떡볶이떡 | 새알 | 새알심 | 구슬떡, vi: bánh gạo }
 
 rice cracker:
   is: rice
@@ -535,7 +535,7 @@ tortilla chips:
   tags: [processed, seedOil]
   role: starch
   serving: 55
-  names: { en: corn chips | totopos | tortilla strips | nacho chips | fritos | corn tortilla chips, es: totopos, de: tortillachips, ru: кукурузные чипсы, zh: 玉米片, ja: トルティーヤチップス, ko: 나초칩 | 또띠아칩 }
+  names: { en: corn chips | totopos | tortilla strips | nacho chips | fritos | corn tortilla chips, es: totopos, de: tortillachips, ru: кукурузные чипсы, zh: 玉米片, ja: トルティーヤチップス, ko: 나초칩 | 또띠아칩 | 나쵸칩 }
 
 cheese puffs:
   is: corn
@@ -554,7 +554,7 @@ potato chips:
   per100g: { kcal: 532, protein: 6.4, carb: 53.8, fat: 34, fibre: 3.1, sugar: 0.3, sodium: 527 }
   tags: [processed, seedOil]
   serving: 40
-  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια, tr: cips, ar: شيبس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 }
+  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια, tr: cips, ar: شيبس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 }
 
 popcorn:
   is: corn
@@ -565,3 +565,10 @@ popcorn:
   role: starch
   serving: 40
   names: { en: pop corn | kettle corn, es: palomitas | pochoclo | canchita, fr: pop-corn, it: popcorn, de: popcorn, pt: pipoca, nl: popcorn, sv: popcorn, pl: popcorn, cs: popcorn, ru: попкорн, uk: попкорн, bg: пуканки, el: ποπ κορν, tr: patlamış mısır, ar: فشار, he: פופקורן, hi: पॉपकॉर्न, th: ป๊อปคอร์น, vi: bắp rang, id: berondong jagung, ms: bertih jagung, zh: 爆米花, ja: ポップコーン, ko: 팝콘 }
+
+kudzu starch:
+  is: potato starch
+  usda: 169698
+  nearest: true
+  per100g: { kcal: 381, protein: 0.3, carb: 91.3, fat: 0.1, fibre: 0.9, sugar: 0, sodium: 9 }
+  names: { ko: 칡, ja: くず粉 | 葛粉, zh: 葛粉 | 葛根, vi: sắn dây | bột sắn dây }

@@ -745,7 +745,7 @@ furikake:
   per100g: { kcal: 565, protein: 17, carb: 25.7, fat: 48, fibre: 14, sugar: 0, sodium: 11 }
   allergens: [sesame]
   usually: [fish, soy]
-  sometimes: [egg, gluten]
+  sometimes: [egg, gluten, dairy, shellfish]
   tags: [fish]
   role: topping
   serving: 4

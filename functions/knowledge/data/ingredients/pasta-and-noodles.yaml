@@ -303,7 +303,7 @@ instant noodles:
   sometimes: [soy]
   tags: [processed]
   serving: 200
-  names: { en: cup noodles | ramyeon noodles | indomie | mama noodles, vi: mì gói | mì tôm | mì ăn liền | mỳ tôm | mỳ gói | mì hảo hảo | mì indomie, id: mie instan | indomi | mie sedaap | sarimi | supermi | pop mie | warmindo | indomie, ms: mi segera | indomie | indomee | mee sedap | maggi | megi | meggi | maggie | magi | meggie, zh: 方便面 | 泡面 | 公仔面 | 即食面 | 出前一丁 | 快熟面 | 速食面 | 杯面 | 丁面 | 王子面 | 科学面, ja: インスタント麺, ko: 컵라면, th: ไวไว | มาม่า, ar: اندومي, pt: miojo }
+  names: { en: cup noodles | ramyeon noodles | indomie | mama noodles, vi: mì gói | mì tôm | mì ăn liền | mỳ tôm | mỳ gói | mì hảo hảo | mì indomie, id: mie instan | indomi | mie sedaap | sarimi | supermi | pop mie | warmindo | indomie, ms: mi segera | indomie | indomee | mee sedap | maggi | megi | meggi | maggie | magi | meggie, zh: 方便面 | 泡面 | 公仔面 | 即食面 | 出前一丁 | 快熟面 | 速食面 | 杯面 | 丁面 | 王子面 | 科学面, ja: インスタント麺, ko: 컵라면 | 사리면, th: ไวไว | มาม่า, ar: اندومي, pt: miojo }
 
 udon noodles:
   is: wheat
@@ -352,7 +352,7 @@ glass noodles:
   tags: [starchy, refined]
   role: starch
   serving: 160
-  names: { en: cellophane noodles | bean thread | bean thread noodles | mung bean noodles | crystal noodles | bean vermicelli | woon sen | harusame | sotanghon, es: fideos de cristal | fideos celofán, fr: vermicelles transparents, it: vermicelli trasparenti, de: glasnudeln | glasnudel, pt: macarrão de feijão | harusame, nl: glasnoedels, sv: glasnudlar, pl: makaron szklany, cs: skleněné nudle, ru: фунчоза | стеклянная лапша, uk: фунчоза | скляна локшина, bg: стъклени спагети, el: διάφανα νουντλς, tr: cam erişte, ar: نودلز زجاجية, he: אטריות שעועית | אטריות זכוכית, hi: ग्लास नूडल्स, th: วุ้นเส้น, vi: miến | bún tàu | miến dong, id: soun | sohun | suun, ms: suhun | tanghoon | soohoon | tang hoon | suun | sohun, zh: 粉丝 | 冬粉 | 粉皮 | 水晶粉 | 龙口粉丝, ja: 春雨 | はるさめ, ko: 녹두당면 }
+  names: { en: cellophane noodles | bean thread | bean thread noodles | mung bean noodles | crystal noodles | bean vermicelli | woon sen | harusame | sotanghon, es: fideos de cristal | fideos celofán, fr: vermicelles transparents, it: vermicelli trasparenti, de: glasnudeln | glasnudel, pt: macarrão de feijão | harusame, nl: glasnoedels, sv: glasnudlar, pl: makaron szklany, cs: skleněné nudle, ru: фунчоза | стеклянная лапша, uk: фунчоза | скляна локшина, bg: стъклени спагети, el: διάφανα νουντλς, tr: cam erişte, ar: نودلز زجاجية, he: אטריות שעועית | אטריות זכוכית, hi: ग्लास नूडल्स, th: วุ้นเส้น, vi: miến | bún tàu | miến dong, id: soun | sohun | suun, ms: suhun | tanghoon | soohoon | tang hoon | suun | sohun, zh: 粉丝 | 冬粉 | 粉皮 | 水晶粉 | 龙口粉丝, ja: 春雨 | はるさめ, ko: 녹두당면 | 분사 | 실당면 | 수정당면 | 넙적당면 | 뉴진면 | 옥수수면 }
 
 soy vermicelli:
   is: glass noodles

@@ -20,7 +20,7 @@ sparkling water:
   is: water
   usda: 174842
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 21 }
-  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit, it: acqua frizzante | acqua gassata, de: sprudel | sodawasser | selters, pt: água com gás, nl: bruiswater | spa rood, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni, ru: газированная вода | содовая | боржоми, uk: газована вода | боржомі, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα, tr: maden suyu | soda, ar: مياه غازية | صودا, he: סודה, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ, ko: 탄산수 }
+  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit, it: acqua frizzante | acqua gassata, de: sprudel | sodawasser | selters, pt: água com gás, nl: bruiswater | spa rood, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni, ru: газированная вода | содовая | боржоми, uk: газована вода | боржомі, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα, tr: maden suyu | soda, ar: مياه غازية | صودا, he: סודה, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ, ko: 탄산수 | 씨그램 | 트레비 }
 
 coffee:
   usda: 92101000
@@ -34,7 +34,7 @@ espresso:
   usda: 92101610
   per100g: { kcal: 9, protein: 0.1, carb: 1.7, fat: 0.2, fibre: 0, sugar: 0, sodium: 14 }
   serving: 40
-  names: { en: expresso | ristretto | doppio | lungo | short black | espresso shot | double espresso, es: expreso | café expreso, fr: expresso | express, it: espresso, de: espresso, pt: expresso | bica, nl: espresso, sv: espresso, pl: espresso, cs: espresso | presso, ru: эспрессо | ристретто, uk: еспресо, bg: еспресо, el: εσπρέσο, tr: espresso, ar: إسبريسو, he: אספרסו, hi: एस्प्रेसो, th: เอสเพรสโซ่ | เอสเปรสโซ, vi: espresso, id: espresso, ms: espreso, zh: 浓缩咖啡 | 意式浓缩, ja: エスプレッソ, ko: 에스프레소 }
+  names: { en: expresso | ristretto | doppio | lungo | short black | espresso shot | double espresso, es: expreso | café expreso, fr: expresso | express, it: espresso, de: espresso, pt: expresso | bica, nl: espresso, sv: espresso, pl: espresso, cs: espresso | presso, ru: эспрессо | ристретто, uk: еспресо, bg: еспресо, el: εσπρέσο, tr: espresso, ar: إسبريسو, he: אספרסו, hi: एस्प्रेसो, th: เอสเพรสโซ่ | เอสเปรสโซ, vi: espresso, id: espresso, ms: espreso, zh: 浓缩咖啡 | 意式浓缩, ja: エスプレッソ, ko: 에스프레소 | 도피오 | 콘파냐 }
 
 tea:
   usda: 92302000
@@ -94,7 +94,7 @@ juice:
   per100g: { kcal: 51, protein: 0.3, carb: 12.1, fat: 0.3, fibre: 0.2, sugar: 10.4, sodium: 5 }
   role: drink
   serving: 250
-  names: { en: fruit juice | fresh juice | nectar | cold-pressed juice | minute maid | tropicana | capri sun | hi-c | j2o | ribena | fruit shoot | oasis drink | juice box | kool-aid | honest kids | sunny d | robinsons, es: zumo | jugo, fr: jus de fruits, it: succo | succo di frutta | spremuta, de: saft | säfte | fruchtsaft | nektar, pt: suco | sumo, nl: sap | vruchtensap, sv: juice | dricka | must, pl: sok | soki, cs: džus | šťávy | šťáva | fresh, ru: сок | фреш | соки, uk: сік | фреш | соки, bg: сок | фреш, el: χυμός | χυμοί, tr: meyve suyu | suyu, ar: عصير | عصائر | خروب | عرقسوس, he: מיץ, hi: जूस | रस, th: น้ำผลไม้, vi: nước ép | ép | nước trái cây | nước hoa quả, id: jus | nutrisari | marimas | sari buah, ms: jus, zh: 果汁 | 特饮 | 果饮 | 鲜榨汁, ja: ジュース | 果汁, ko: 주스 | 쥬스 | 즙 | 과채주스 | 착즙 | 카프리썬 | 과즙 }
+  names: { en: fruit juice | fresh juice | nectar | cold-pressed juice | minute maid | tropicana | capri sun | hi-c | j2o | ribena | fruit shoot | oasis drink | juice box | kool-aid | honest kids | sunny d | robinsons, es: zumo | jugo, fr: jus de fruits, it: succo | succo di frutta | spremuta, de: saft | säfte | fruchtsaft | nektar, pt: suco | sumo, nl: sap | vruchtensap, sv: juice | dricka | must, pl: sok | soki, cs: džus | šťávy | šťáva | fresh, ru: сок | фреш | соки, uk: сік | фреш | соки, bg: сок | фреш, el: χυμός | χυμοί, tr: meyve suyu | suyu, ar: عصير | عصائر | خروب | عرقسوس, he: מיץ, hi: जूस | रस, th: น้ำผลไม้, vi: nước ép | ép | nước trái cây | nước hoa quả, id: jus | nutrisari | marimas | sari buah, ms: jus, zh: 果汁 | 特饮 | 果饮 | 鲜榨汁, ja: ジュース | 果汁, ko: 주스 | 쥬스 | 즙 | 과채주스 | 착즙 | 카프리썬 | 과즙 | 비타민음료 | 과일음료 }
 
 orange juice:
   is: orange
@@ -186,7 +186,7 @@ soda:
   tags: [sugar, processed]
   role: drink
   serving: 350
-  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda, de: softdrink | brause | almdudler, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada, cs: limonáda točená | malinovka | limo, ru: газировка, uk: газованка, bg: газирана напитка, el: αναψυκτικό, tr: meşrubat | gazlı içecek, ar: مشروب غازي | مشروبات غازية, he: משקה מוגז | שתייה קלה, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 }
+  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda, de: softdrink | brause | almdudler, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada, cs: limonáda točená | malinovka | limo, ru: газировка, uk: газованка, bg: газирана напитка, el: αναψυκτικό, tr: meşrubat | gazlı içecek, ar: مشروب غازي | مشروبات غازية, he: משקה מוגז | שתייה קלה, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 | 닥터페퍼 | 웰치스 | 마운틴듀 | 암바사 | 데미소다 | 탄산 }
 
 cola:
   is: soda
@@ -304,4 +304,4 @@ cultured milk drink:
   per100g: { kcal: 74, protein: 3.7, carb: 12.6, fat: 1.1, fibre: 0.1, sugar: 10.3, sodium: 53 }
   tags: [sugar]
   serving: 200
-  names: { en: yakult | calpis | calpico | drinking yogurt | yogurt drink | rivella | milkis, th: นมเปรี้ยว | ยาคูลท์, zh: 养乐多 | 益力多 | 可尔必思 | 乳酸菌 | 多多 | 多多绿, ja: カルピス | ヤクルト | 飲むヨーグルト, ko: 야쿠르트 | 쿨피스 | 밀키스 | 야구르트 | 엔요 | 이오 | 유산균음료 | 유산균, nl: fristi | drinkyoghurt }
+  names: { en: yakult | calpis | calpico | drinking yogurt | yogurt drink | rivella | milkis, th: นมเปรี้ยว | ยาคูลท์, zh: 养乐多 | 益力多 | 可尔必思 | 乳酸菌 | 多多 | 多多绿, ja: カルピス | ヤクルト | 飲むヨーグルト, ko: 야쿠르트 | 쿨피스 | 밀키스 | 야구르트 | 엔요 | 이오 | 유산균음료 | 유산균 | 프로바이오틱 | 프로바이오틱스 | 쥬시쿨, nl: fristi | drinkyoghurt }

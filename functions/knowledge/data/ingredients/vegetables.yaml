@@ -5,7 +5,7 @@ vegetable:
   per100g: { kcal: 65, protein: 2.9, carb: 13.1, fat: 0.2, fibre: 4.4, sugar: 3.1, sodium: 35 }
   role: vegetable
   serving: 80
-  names: { en: veg | veggies | mixed vegetables | seasonal vegetables | garden vegetables | mixed veg | yasai | verdure | mirepoix | soffritto | veges | vegies | vege | veggy | crudite vegetables | jardiniere | macedoine | market vegetables | primeurs | garden veg | pak ruam | phak | subz | shabji | shobji | sobzi | khodra | yachae, es: verduras | vegetales | hortalizas | verduritas | vegetal, fr: légumes | légume | tagliatelles de légumes, it: verdure | ortaggi | verdura | verdurine, de: gemüse | gärtnerin | gärtnerin art | esterhazy | mischgemüse | balkangemüse | gemüseallerlei, pt: legumes | vegetais | verduras, nl: groente | groenten | groentjes, sv: grönsaker | grönsaks | primörer | primör | grönt | crudité, pl: warzywa | warzywny | jarzyny | jarzynowy | warzyw, cs: zelenina | zeleninový, ru: овощи | овощной, uk: овочі | овочевий, bg: зеленчуци | зеленчуков | по градинарски, el: λαχανικά | λαχανικών, tr: sebze | sebzeli, ar: خضار | خضروات | خضراوات | خضرة, he: ירקות, hi: वेज | वेजिटेबल | सब्ज़ | सब्जियां | वेजीटेबल | भाजी | कुंदरू | केर सांगरी, th: ผัก | ผักรวม, vi: rau | rau củ | củ quả | rau củ quả | ngũ quả | củ, id: sayur | sayuran | sayur mayur | sayur sayuran, ms: sayur | sayur-sayuran | sayur campur | sayuran, zh: 蔬菜 | 时蔬 | 杂菜 | 菜 | 蔬 | 野菜 | 什菜 | 田园时蔬, ja: 野菜 | やさい | ベジタブル | ベジ, ko: 야채 | 채소 }
+  names: { en: veg | veggies | mixed vegetables | seasonal vegetables | garden vegetables | mixed veg | yasai | verdure | mirepoix | soffritto | veges | vegies | vege | veggy | crudite vegetables | jardiniere | macedoine | market vegetables | primeurs | garden veg | pak ruam | phak | subz | shabji | shobji | sobzi | khodra | yachae, es: verduras | vegetales | hortalizas | verduritas | vegetal, fr: légumes | légume | tagliatelles de légumes, it: verdure | ortaggi | verdura | verdurine, de: gemüse | gärtnerin | gärtnerin art | esterhazy | mischgemüse | balkangemüse | gemüseallerlei, pt: legumes | vegetais | verduras, nl: groente | groenten | groentjes, sv: grönsaker | grönsaks | primörer | primör | grönt | crudité, pl: warzywa | warzywny | jarzyny | jarzynowy | warzyw, cs: zelenina | zeleninový, ru: овощи | овощной, uk: овочі | овочевий, bg: зеленчуци | зеленчуков | по градинарски, el: λαχανικά | λαχανικών, tr: sebze | sebzeli, ar: خضار | خضروات | خضراوات | خضرة, he: ירקות, hi: वेज | वेजिटेबल | सब्ज़ | सब्जियां | वेजीटेबल | भाजी | कुंदरू | केर सांगरी, th: ผัก | ผักรวม, vi: rau | rau củ | củ quả | rau củ quả | ngũ quả | củ, id: sayur | sayuran | sayur mayur | sayur sayuran, ms: sayur | sayur-sayuran | sayur campur | sayuran, zh: 蔬菜 | 时蔬 | 杂菜 | 菜 | 蔬 | 野菜 | 什菜 | 田园时蔬, ja: 野菜 | やさい | ベジタブル | ベジ, ko: 야채 | 채소 | 베지터블 | 베지 | 양채 | 과채 }
 
 leafy greens:
   is: vegetable
@@ -13,7 +13,7 @@ leafy greens:
   nearest: true
   per100g: { kcal: 20, protein: 1.9, carb: 4.1, fat: 0.1, fibre: 2.1, sugar: 1.1, sodium: 179 }
   serving: 60
-  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ชะอม | ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen }
+  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ชะอม | ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen }
 
 wild greens:
   is: leafy greens
@@ -98,7 +98,7 @@ spinach:
   usda: 168462
   per100g: { kcal: 23, protein: 2.9, carb: 3.6, fat: 0.4, fibre: 2.2, sugar: 0.4, sodium: 79 }
   serving: 60
-  names: { en: baby spinach | leaf spinach | palak | spinaci | horenso | sabanekh | sbanekh | keerai, es: espinaca | espinacas, fr: épinards, it: spinaci | spinacino, de: spinat | blattspinat, pt: espinafre, nl: spinazie, sv: spenat, pl: szpinak, cs: špenát | špenátový, ru: шпинат, uk: шпинат, bg: спанак | спаначен, el: σπανάκι, tr: ıspanak | ıspanaklı, ar: سبانخ, he: תרד, hi: पालक, th: ผักโขม | ปวยเล้ง, vi: cải bó xôi | rau chân vịt, id: bayam, ms: bayam, zh: 菠菜, ja: ほうれん草 | ホウレン草 | ほうれんそう, ko: 시금치 }
+  names: { en: baby spinach | leaf spinach | palak | spinaci | horenso | sabanekh | sbanekh | keerai, es: espinaca | espinacas, fr: épinards, it: spinaci | spinacino, de: spinat | blattspinat, pt: espinafre, nl: spinazie, sv: spenat, pl: szpinak, cs: špenát | špenátový, ru: шпинат, uk: шпинат, bg: спанак | спаначен, el: σπανάκι, tr: ıspanak | ıspanaklı, ar: سبانخ, he: תרד, hi: पालक, th: ผักโขม | ปวยเล้ง, vi: cải bó xôi | rau chân vịt, id: bayam, ms: bayam, zh: 菠菜, ja: ほうれん草 | ホウレン草 | ほうれんそう, ko: 시금치 | 팔락 }
 
 kale:
   is: vegetable
@@ -225,7 +225,7 @@ broccoli:
   is: vegetable
   usda: 169967
   per100g: { kcal: 35, protein: 2.4, carb: 7.2, fat: 0.4, fibre: 3.3, sugar: 1.4, sodium: 41 }
-  names: { en: broccolini | tenderstem | tenderstem broccoli | sprouting broccoli | brocoli | broc | psb | purple sprouting | calabrese broccoli | broccoli crowns | baby broccoli, es: brócoli | brécol, fr: brocoli, it: broccoli | broccolo, de: brokkoli | broccoli, pt: brócolis | brócolos, nl: broccoli, sv: broccoli, pl: brokuł | brokuły | brokułowy, cs: brokolice | brokolicový, ru: брокколи, uk: броколі, bg: броколи, el: μπρόκολο, tr: brokoli, ar: بروكلي, he: ברוקולי, hi: ब्रोकली, th: บรอกโคลี | บร็อคโคลี่, vi: bông cải xanh | súp lơ xanh | lơ xanh, id: brokoli, ms: brokoli, zh: 西兰花 | 西蓝花 | 青花菜 | 绿花椰, ja: ブロッコリー, ko: 브로콜리 }
+  names: { en: broccolini | tenderstem | tenderstem broccoli | sprouting broccoli | brocoli | broc | psb | purple sprouting | calabrese broccoli | broccoli crowns | baby broccoli, es: brócoli | brécol, fr: brocoli, it: broccoli | broccolo, de: brokkoli | broccoli, pt: brócolis | brócolos, nl: broccoli, sv: broccoli, pl: brokuł | brokuły | brokułowy, cs: brokolice | brokolicový, ru: брокколи, uk: броколі, bg: броколи, el: μπρόκολο, tr: brokoli, ar: بروكلي, he: ברוקולי, hi: ब्रोकली, th: บรอกโคลี | บร็อคโคลี่, vi: bông cải xanh | súp lơ xanh | lơ xanh, id: brokoli, ms: brokoli, zh: 西兰花 | 西蓝花 | 青花菜 | 绿花椰, ja: ブロッコリー, ko: 브로콜리 | 브로컬리 | 브록콜리 }
 
 broccoli rabe:
   is: vegetable
@@ -239,7 +239,7 @@ cauliflower:
   per100g: { kcal: 23, protein: 1.8, carb: 4.1, fat: 0.5, fibre: 2.3, sugar: 2.1, sodium: 15 }
   tags: [fodmap]
   serving: 100
-  names: { en: gobi | gobhi | cauli | romanesco | cauliflower rice | riced cauliflower | caulilini | fioretto | ghobi, es: coliflor, fr: chou-fleur | dubarry | semoule de chou-fleur, it: cavolfiore, de: blumenkohl | karfiol, pt: couve-flor, nl: bloemkool, sv: blomkål, pl: kalafior, cs: květák, ru: цветная капуста, uk: цвітна капуста, bg: карфиол, el: κουνουπίδι, tr: karnabahar, ar: قرنبيط | زهرة, he: כרובית, hi: गोभी | फूलगोभी | फूल गोभी | गोबी, th: กะหล่ำดอก | ดอกกะหล่ำ, vi: súp lơ | bông cải | lơ | lơ trắng, id: kembang kol | bunga kol, ms: bunga kubis | kubis bunga, zh: 花菜 | 菜花 | 花椰菜 | 椰菜花, ja: カリフラワー, ko: 콜리플라워 }
+  names: { en: gobi | gobhi | cauli | romanesco | cauliflower rice | riced cauliflower | caulilini | fioretto | ghobi, es: coliflor, fr: chou-fleur | dubarry | semoule de chou-fleur, it: cavolfiore, de: blumenkohl | karfiol, pt: couve-flor, nl: bloemkool, sv: blomkål, pl: kalafior, cs: květák, ru: цветная капуста, uk: цвітна капуста, bg: карфиол, el: κουνουπίδι, tr: karnabahar, ar: قرنبيط | زهرة, he: כרובית, hi: गोभी | फूलगोभी | फूल गोभी | गोबी, th: กะหล่ำดอก | ดอกกะหล่ำ, vi: súp lơ | bông cải | lơ | lơ trắng, id: kembang kol | bunga kol, ms: bunga kubis | kubis bunga, zh: 花菜 | 菜花 | 花椰菜 | 椰菜花, ja: カリフラワー, ko: 콜리플라워 | 콜리 | 컬리플라워 }
 
 kohlrabi:
   is: vegetable
@@ -252,7 +252,7 @@ tomato:
   usda: 170457
   per100g: { kcal: 18, protein: 0.9, carb: 3.9, fat: 0.2, fibre: 1.2, sugar: 2.6, sodium: 5 }
   serving: 60
-  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | toms | maters | tomatoe | pomodori | bianco di napoli | piennolo, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト, ko: 토마토 }
+  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | toms | maters | tomatoe | pomodori | bianco di napoli | piennolo, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト, ko: 토마토 | 토모도로 }
 
 cherry tomato:
   is: tomato
@@ -335,7 +335,7 @@ green chili:
   usda: 170497
   per100g: { kcal: 40, protein: 2, carb: 9.5, fat: 0.2, fibre: 1.5, sugar: 5.1, sodium: 7 }
   serving: 8
-  names: { en: green chilli | green chile | serrano pepper | serrano chili | hatch chile | anaheim pepper | hari mirch | serrano chile | serranos, es: chile verde | chile serrano, fr: piment vert, hi: हरी मिर्च, vi: ớt xanh, id: cabai hijau, ms: cili hijau, zh: 尖椒 | 青辣椒, ja: 青唐辛子 | 万願寺とうがらし, ko: 청양고추 | 풋고추 | 청양 | 땡초 | 오이고추 | 아삭고추 | 아삭이고추, he: שיפקה }
+  names: { en: green chilli | green chile | serrano pepper | serrano chili | hatch chile | anaheim pepper | hari mirch | serrano chile | serranos, es: chile verde | chile serrano, fr: piment vert, hi: हरी मिर्च, vi: ớt xanh, id: cabai hijau, ms: cili hijau, zh: 尖椒 | 青辣椒, ja: 青唐辛子 | 万願寺とうがらし, ko: 청양고추 | 풋고추 | 청양 | 땡초 | 오이고추 | 아삭고추 | 아삭이고추 | 꽈리 | 청량고추 | 땡고추 | 오이맛고추, he: שיפקה }
 
 jalapeño:
   is: chili
@@ -395,7 +395,7 @@ pumpkin:
   usda: 168449
   per100g: { kcal: 20, protein: 0.7, carb: 4.9, fat: 0.1, fibre: 1.1, sugar: 2.1, sodium: 1 }
   serving: 100
-  names: { en: kabocha | kaddu | calabaza | hokkaido pumpkin | pumpkin butter | buttercup squash | buttercup pumpkin | red kuri, es: calabaza | zapallo | auyama, fr: potiron | courge | citrouille | potimarron, it: zucca, de: kürbis | hokkaido, pt: abóbora | moranga | cabotiá | cabotchá | jerimum, nl: pompoen, sv: pumpa, pl: dynia | dyniowy, cs: dýně | dýňový, ru: тыква | тыквенный, uk: гарбуз | гарбузовий, bg: тиква, el: κολοκύθα, tr: bal kabağı | balkabağı, ar: يقطين | قرع, he: דלעת, hi: कद्दू, th: ฟักทอง, vi: bí đỏ | bí ngô | bí, id: labu | labu kuning, ms: labu, zh: 南瓜 | 金瓜, ja: かぼちゃ | カボチャ | 南瓜 | パンプキン, ko: 호박 | 단호박 }
+  names: { en: kabocha | kaddu | calabaza | hokkaido pumpkin | pumpkin butter | buttercup squash | buttercup pumpkin | red kuri, es: calabaza | zapallo | auyama, fr: potiron | courge | citrouille | potimarron, it: zucca, de: kürbis | hokkaido, pt: abóbora | moranga | cabotiá | cabotchá | jerimum, nl: pompoen, sv: pumpa, pl: dynia | dyniowy, cs: dýně | dýňový, ru: тыква | тыквенный, uk: гарбуз | гарбузовий, bg: тиква, el: κολοκύθα, tr: bal kabağı | balkabağı, ar: يقطين | قرع, he: דלעת, hi: कद्दू, th: ฟักทอง, vi: bí đỏ | bí ngô | bí, id: labu | labu kuning, ms: labu, zh: 南瓜 | 金瓜, ja: かぼちゃ | カボチャ | 南瓜 | パンプキン, ko: 호박 | 단호박 | 늙은호박 }
 
 butternut squash:
   is: pumpkin
@@ -525,7 +525,7 @@ garlic scapes:
   per100g: { kcal: 32, protein: 1.8, carb: 7.3, fat: 0.2, fibre: 2.6, sugar: 2.3, sodium: 16 }
   role: vegetable
   serving: 60
-  names: { en: garlic shoots | garlic stems | garlic sprouts | green garlic, es: ajetes | ajos tiernos, zh: 蒜苔 | 蒜苗 | 蒜薹 | 青蒜 | 蒜台 | 蒜毫 | 蒜芯, ja: にんにくの芽, ko: 마늘종 | 마늘쫑 }
+  names: { en: garlic shoots | garlic stems | garlic sprouts | green garlic, es: ajetes | ajos tiernos, zh: 蒜苔 | 蒜苗 | 蒜薹 | 青蒜 | 蒜台 | 蒜毫 | 蒜芯, ja: にんにくの芽, ko: 마늘종 | 마늘쫑 | 풋마늘 | 풋마늘대 | 마늘대 }
 
 wild garlic:
   is: garlic
@@ -703,7 +703,7 @@ burdock:
   usda: 170384
   per100g: { kcal: 88, protein: 2.1, carb: 21.2, fat: 0.1, fibre: 1.8, sugar: 3.6, sodium: 4 }
   serving: 40
-  names: { en: gobo | burdock root | yamagobo, zh: 牛蒡, ja: ごぼう | ゴボウ | 牛蒡, ko: 우엉 | 도라지 | 더덕 }
+  names: { en: gobo | burdock root | yamagobo, zh: 牛蒡, ja: ごぼう | ゴボウ | 牛蒡, ko: 우엉 }
 
 lotus root:
   is: vegetable
@@ -837,7 +837,7 @@ avocado:
   per100g: { kcal: 160, protein: 2, carb: 8.5, fat: 14.7, fibre: 6.7, sugar: 0.7, sodium: 7 }
   tags: [fodmap]
   serving: 60
-  names: { en: avo | smashed avocado | hass avocado | aguacate | palta | butter fruit, es: aguacate | palta, fr: avocat, it: avocado, de: avocado, pt: abacate, nl: avocado, sv: avokado, pl: awokado, cs: avokádo, ru: авокадо, uk: авокадо, bg: авокадо, el: αβοκάντο, tr: avokado, ar: أفوكادو, he: אבוקדו, hi: एवोकाडो, th: อะโวคาโด | อโวคาโด, vi: quả bơ | trái bơ | bơ sáp | bơ dầm | bơ trái | bơ tươi dầm, id: alpukat | avokad | alpokat | pokat, ms: avokado, zh: 牛油果 | 鳄梨 | 酪梨 | 奶油果, ja: アボカド | アボガド, ko: 아보카도 }
+  names: { en: avo | smashed avocado | hass avocado | aguacate | palta | butter fruit, es: aguacate | palta, fr: avocat, it: avocado, de: avocado, pt: abacate, nl: avocado, sv: avokado, pl: awokado, cs: avokádo, ru: авокадо, uk: авокадо, bg: авокадо, el: αβοκάντο, tr: avokado, ar: أفوكادو, he: אבוקדו, hi: एवोकाडो, th: อะโวคาโด | อโวคาโด, vi: quả bơ | trái bơ | bơ sáp | bơ dầm | bơ trái | bơ tươi dầm, id: alpukat | avokad | alpokat | pokat, ms: avokado, zh: 牛油果 | 鳄梨 | 酪梨 | 奶油果, ja: アボカド | アボガド, ko: 아보카도 | 아보 }
 
 olive:
   is: vegetable
@@ -928,7 +928,7 @@ seaweed:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 20
-  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | irish moss | codium, es: alga | algas | lechuga de mar | kaiso, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 }
+  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | irish moss | codium, es: alga | algas | lechuga de mar | kaiso, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 }
 
 nori:
   is: seaweed
@@ -976,7 +976,7 @@ pickled vegetables:
   sometimes: [mustard, sulphites]
   role: topping
   serving: 35
-  names: { en: mixed pickles | giardiniera | torshi | tursu | pickled veg | pickled turnip | pickled carrot | pickled cabbage | escabeche vegetables, es: encurtidos, fr: légumes marinés, it: sottaceti | giardiniera, de: eingelegtes gemüse, pt: legumes em conserva, nl: tafelzuur, sv: picklade grönsaker, pl: kiszonki | pikle, cs: nakládaná zelenina, ru: соленья | разносолы, uk: соління, bg: туршия, el: τουρσί, tr: turşu, ar: مخلل | مخللات | طرشي | كبيس, he: חמוצים, hi: सिरके वाली सब्ज़ी, th: ผักดอง, vi: dưa góp | dưa món | cà muối | dưa muối | dưa | dưa giá | sung muối | nhút, id: acar sayur, ms: jeruk, zh: 泡菜 | 咸菜 | 腌菜 | 酱菜 | 酱瓜 | 藠头, ja: 野菜のピクルス, ko: 절임채소 }
+  names: { en: mixed pickles | giardiniera | torshi | tursu | pickled veg | pickled turnip | pickled carrot | pickled cabbage | escabeche vegetables, es: encurtidos, fr: légumes marinés, it: sottaceti | giardiniera, de: eingelegtes gemüse, pt: legumes em conserva, nl: tafelzuur, sv: picklade grönsaker, pl: kiszonki | pikle, cs: nakládaná zelenina, ru: соленья | разносолы, uk: соління, bg: туршия, el: τουρσί, tr: turşu, ar: مخلل | مخللات | طرشي | كبيس, he: חמוצים, hi: सिरके वाली सब्ज़ी, th: ผักดอง, vi: dưa góp | dưa món | cà muối | dưa muối | dưa | dưa giá | sung muối | nhút, id: acar sayur, ms: jeruk, zh: 泡菜 | 咸菜 | 腌菜 | 酱菜 | 酱瓜 | 藠头, ja: 野菜のピクルス, ko: 절임채소 | 오복지 | 짠지 | 후쿠진즈케 }
 
 pickled onion:
   is: onion
@@ -1002,7 +1002,7 @@ pickled radish:
   per100g: { kcal: 34, protein: 0.6, carb: 7.7, fat: 0.1, fibre: 1.3, sugar: 6.4, sodium: 977 }
   role: topping
   serving: 25
-  names: { en: takuan | danmuji | pickled daikon | preserved radish | chai poh | preserved turnip, th: ไชโป๊ | ไชโป๊ว, zh: 菜脯 | 萝卜干 | 酸萝卜, ja: たくあん | 沢庵 | いぶりがっこ | べったら | つぼ漬け | 福神漬け, ko: 단무지 | 치킨무 | 쌈무 | 무쌈 | 무피클 | 꼬들단무지 | 무절임 }
+  names: { en: takuan | danmuji | pickled daikon | preserved radish | chai poh | preserved turnip, th: ไชโป๊ | ไชโป๊ว, zh: 菜脯 | 萝卜干 | 酸萝卜, ja: たくあん | 沢庵 | いぶりがっこ | べったら | つぼ漬け | 福神漬け, ko: 단무지 | 치킨무 | 쌈무 | 무쌈 | 무피클 | 꼬들단무지 | 무절임 | 무초절이 | 초절이 }
 
 pickled mustard greens:
   is: vegetable
@@ -1011,7 +1011,7 @@ pickled mustard greens:
   sometimes: [mustard]
   role: topping
   serving: 30
-  names: { en: suan cai | zha cai | ya cai | takana | preserved vegetable | preserved mustard greens | mei cai | sour mustard, th: ผักกาดดอง, vi: dưa chua | dưa cải | cải chua, id: sayur asin, zh: 酸菜 | 榨菜 | 雪菜 | 梅菜 | 梅干菜 | 芽菜 | 雪里蕻 | 冬菜 | 雪里红 | 老坛 | 老坛酸菜 | 冲菜 | 橄榄角 | 盐菜 | 倒笃菜, ja: 高菜 | ザーサイ | 搾菜 | 野沢菜, ko: 짜사이 }
+  names: { en: suan cai | zha cai | ya cai | takana | preserved vegetable | preserved mustard greens | mei cai | sour mustard, th: ผักกาดดอง, vi: dưa chua | dưa cải | cải chua, id: sayur asin, zh: 酸菜 | 榨菜 | 雪菜 | 梅菜 | 梅干菜 | 芽菜 | 雪里蕻 | 冬菜 | 雪里红 | 老坛 | 老坛酸菜 | 冲菜 | 橄榄角 | 盐菜 | 倒笃菜, ja: 高菜 | ザーサイ | 搾菜 | 野沢菜, ko: 짜사이 | 쨔샤이 | 짜샤이 | 자차이 | 짜차이 }
 
 pepperoncini:
   is: chili
@@ -1041,3 +1041,17 @@ pickled chili:
   nearest: true
   per100g: { kcal: 22, protein: 0.8, carb: 4.6, fat: 0.4, fibre: 2.6, sugar: 1.6, sodium: 1430 }
   names: { zh: 泡椒 | 野山椒 | 泡辣椒 | 酸辣椒 | 酱椒 | 黄贡椒 }
+
+bellflower root:
+  is: burdock
+  usda: 170384
+  nearest: true
+  per100g: { kcal: 88, protein: 2.1, carb: 21.2, fat: 0.1, fibre: 1.8, sugar: 3.6, sodium: 4 }
+  names: { ko: 도라지, zh: 桔梗, ja: 桔梗の根 | トラジ }
+
+deodeok root:
+  is: burdock
+  usda: 170384
+  nearest: true
+  per100g: { kcal: 88, protein: 2.1, carb: 21.2, fat: 0.1, fibre: 1.8, sugar: 3.6, sodium: 4 }
+  names: { ko: 더덕, ja: 蔓人参 | ツルニンジン }

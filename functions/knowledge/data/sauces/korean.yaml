@@ -10,7 +10,7 @@ ssamjang:
   serving: 20
   defining: doenjang 55, gochujang 25
   usual: garlic 5, sesame oil 6, sesame 2, sugar 5
-  occasional: walnut, peanut
+  occasional: walnut
   names: { ja: サムジャン, ko: 쌈장 }
 chogochujang:
   role: sauce
@@ -50,14 +50,14 @@ namul seasoning:
   role: seasoning
   serving: 10
   defining: sesame oil 30
-  usual: soy sauce 28, garlic 14, scallion 14, sesame 10, salt 4
-  occasional: fish sauce
+  usual: garlic 14, scallion 14, sesame 10, salt 4
+  occasional: fish sauce, soy sauce
 korean soy dip:
   role: sauce
   serving: 20
   defining: soy sauce 62
   usual: scallion 10, sesame oil 8, sesame 4, chili flakes 4, vinegar 7, garlic 4
-  names: { en: yangnyeomjang, ko: 양념장 | 양념간장 | 초간장 | 달래장 | 달래간장 }
+  names: { en: yangnyeomjang, ko: 양념장 | 양념간장 | 초간장 | 달래장 | 달래간장 | 장 | 와사비장 | 겨자장 | 간장소스 | 부추장 | 부추양념장 | 맛간장 | 엿장 }
 korean braising sauce:
   role: sauce
   serving: 40
@@ -103,9 +103,9 @@ korean cutlet sauce:
   role: sauce
   serving: 45
   english: brown cutlet sauce
-  usual: water 50, ketchup 20, wheat flour 6, butter 6, soy sauce 6, sugar 7, milk 5
-  occasional: worcestershire sauce, oyster sauce
-  names: { ko: 돈까스소스 | 돈가스소스 | 브라운소스 | 데미소스 | 스테이크소스 }
+  usual: water 50, ketchup 20, wheat flour 6, butter 6, soy sauce 6, sugar 7, milk 5, oyster sauce 3
+  occasional: worcestershire sauce
+  names: { ko: 돈까스소스 | 돈가스소스 | 브라운소스 | 데미소스 | 스테이크소스 | 하이소스 | 함박소스 }
 cheese seasoning powder:
   role: seasoning
   serving: 10

@@ -35,7 +35,7 @@ tartar sauce:
   defining: mayonnaise 76
   usual: pickle 15, caper 3, onion 3, lemon juice 3
   occasional: sour cream
-  names: { en: tartare sauce | tartar dip, es: salsa tártara, fr: sauce tartare | sauce gribiche, it: salsa tartara, de: tartarsauce | sauce tartar, pt: molho tártaro, nl: tartaarsaus | ravigottesaus | ravigotesaus | ravigote, sv: tartarsås, pl: sos tatarski, cs: tatarská omáčka | tatarka | tatarská, ru: соус тартар, zh: 塔塔酱 | 他他汁, ja: タルタルソース | タルタル, ko: 타르타르소스 | 타르 | 타르소스 | 타타르소스, uk: соус тартар, bg: сос тартар, el: σως ταρτάρ | σάλτσα ταρτάρ, ar: صوص تارتار | تارتار | طرطار, he: רוטב טרטר, hi: टार्टर सॉस, th: ทาร์ทาร์ซอส | ซอสทาร์ทาร์, tr: tartar sos, vi: sốt tartar, id: saus tartar }
+  names: { en: tartare sauce | tartar dip, es: salsa tártara, fr: sauce tartare | sauce gribiche, it: salsa tartara, de: tartarsauce | sauce tartar, pt: molho tártaro, nl: tartaarsaus | ravigottesaus | ravigotesaus | ravigote, sv: tartarsås, pl: sos tatarski, cs: tatarská omáčka | tatarka | tatarská, ru: соус тартар, zh: 塔塔酱 | 他他汁, ja: タルタルソース | タルタル, ko: 타르타르소스 | 타르 | 타르소스 | 타타르소스 | 탈탈소스, uk: соус тартар, bg: сос тартар, el: σως ταρτάρ | σάλτσα ταρτάρ, ar: صوص تارتار | تارتار | طرطار, he: רוטב טרטר, hi: टार्टर सॉस, th: ทาร์ทาร์ซอส | ซอสทาร์ทาร์, tr: tartar sos, vi: sốt tartar, id: saus tartar }
 
 remoulade:
   role: sauce
@@ -104,7 +104,7 @@ thousand island dressing:
   defining: mayonnaise 58, ketchup 20
   usual: pickle 13, onion 4, sugar 3, vinegar 2
   occasional: worcestershire sauce
-  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink }
+  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink }
 
 honey mustard:
   role: sauce
