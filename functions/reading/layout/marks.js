@@ -139,7 +139,7 @@ export function markReader(figures, { meanings: legend, hasIcons }, lang, vocabu
       printed,
       claims: [...new Set(claimed.flatMap((mark) => meaningOf(mark).claims))],
       unexplained:
-        (hasIcons && printed.length === 0) ||
+        hasIcons ||
         smudged.length > 0 ||
         lists.some(isUnsure) ||
         marksOf(lists.filter(isUnmistakable)).some((mark) => meaningOf(mark).unexplained),

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { column, read } from './pages.js';
+import { column, line, read } from './pages.js';
 
 const MENUS = {
   en: [
@@ -163,3 +163,14 @@ for (const [tail, kcal] of [
     assert.deepEqual([item.name, item.printedKcal], [item.plainName, kcal]);
   });
 }
+
+test('icons that were read as letters do not pass for codes', () => {
+  const key = ['Fish', 'Peanuts', 'Dairy', 'Eggs', 'Soy', 'Gluten', 'Sesame'].map((name, i) =>
+    line(name, 100 + 180 * i, 800, { size: 14, weight: 0.11 }),
+  );
+  const { items } = read([
+    ...column(`# Mains\nGrilled Chicken L O @ 12.50\n${MENUS.en[2]}`),
+    ...key,
+  ]);
+  assert.deepEqual([items[0].name, items[0].partial], ['Grilled Chicken', true]);
+});
