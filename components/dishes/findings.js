@@ -21,12 +21,14 @@ export function scoreLook({ label, band }) {
 }
 
 /** Each reason that a dish is not fully checked, as `{kind, names}`. */
-function doubtsOf({ understood, unconfirmed, verdict }) {
+function doubtsOf({ understood, unconfirmed, verdict, line }) {
   const notRuledOut = listOf(verdict.notRuledOut.map((code) => allergenName({ code })));
   const notChecked = listOf(verdict.notChecked);
   return [
     unconfirmed && { kind: 'unconfirmed' },
-    understood !== 'full' && { kind: understood },
+    understood !== 'full' && {
+      kind: understood === 'part' && line.unreadMarks ? 'unreadMarks' : understood,
+    },
     notRuledOut && { kind: 'notRuledOut', names: notRuledOut },
     notChecked && { kind: 'notChecked', names: notChecked },
   ].filter(Boolean);

@@ -1,4 +1,6 @@
 import { once } from '../once.js';
+import { findBadges } from '../reading/icons/badges.js';
+import { hasIconRows } from '../reading/icons/rows.js';
 import { findItems } from '../reading/layout/index.js';
 import { decodePhoto } from '../reading/photo.js';
 import { createTextReader } from '../reading/text/index.js';
@@ -7,6 +9,8 @@ import { findSubject } from './subject.js';
 
 /** The process's one picture model. It is loaded on first use, so that menus never wait for it. */
 const recogniser = once(async () => (await import('../vision/index.js')).createRecogniser());
+
+const withUnreadMarks = (item) => ({ ...item, partial: true, unreadMarks: true });
 
 /** Joins the stages: photo, text lines, the foods on offer, dishes, ranked for one person. */
 export async function createAnalyzer() {
@@ -21,8 +25,9 @@ export async function createAnalyzer() {
    */
   async function analyzePhoto(bytes, { profile, tier, scanId = 'scan', signal }) {
     const photo = await decodePhoto(bytes);
-    const page = await reader.read(photo, { signal });
+    const [page, badges] = await Promise.all([reader.read(photo, { signal }), findBadges(photo)]);
     const menu = findItems(page, { vocabulary });
+    if (hasIconRows(badges, page, photo)) menu.items = menu.items.map(withUnreadMarks);
     const subject = await findSubject({ photo, page, menu }, { vocabulary, recogniser });
     const { kind, cause } = subject;
     const sourceLang = kind === 'meal' ? null : menu.sourceLang;

@@ -94,6 +94,7 @@ export const lineSchema = z.object({
   claims: z.array(z.string().max(40)).max(20).optional(),
   printedKcal: z.number().min(0).nullish(),
   partial: z.boolean().optional(),
+  unreadMarks: z.boolean().optional(),
   unconfirmed: z.boolean().optional(),
   region: z
     .object({ x: z.number(), y: z.number(), w: z.number(), h: z.number(), turn: z.number() })

@@ -105,3 +105,9 @@ test('correcting a name keeps the marks, and the doubt about a half-read descrip
   assert.equal(correct({ description: 'with psahe' }).partial, true);
   assert.equal(correct({ description: 'with pistachio' }).partial, false);
 });
+
+test('correcting a name does not vouch for marks that were not read', () => {
+  const line = { id: 'a', name: 'Croquetas O@O', partial: true, unreadMarks: true };
+  const [corrected] = applyEdit([line], { put: [{ id: 'a', name: 'Croquetas' }], remove: [] });
+  assert.deepEqual([corrected.name, corrected.partial], ['Croquetas', true]);
+});

@@ -1,0 +1,68 @@
+import assert from 'node:assert/strict';
+import { after, test } from 'node:test';
+import { createCanvas } from '@napi-rs/canvas';
+import { lineSchema } from '@platelight/domain/schemas';
+import { createAnalyzer } from '../../../functions/analysis/index.js';
+
+const profile = { goal: 'maintain', diets: [], allergens: ['peanuts'], otherAllergens: '' };
+const analyzer = await createAnalyzer();
+after(analyzer.close);
+
+const DISHES = [
+  'Tomato soup',
+  'Greek salad',
+  'Roast chicken',
+  'Grilled salmon',
+  'Beef stew',
+  'Fruit salad',
+];
+const COLOURS = ['#d9772b', '#1fa9e0', '#7a1048', '#3a9d3a', '#27408b', '#6b4226', '#c93545'];
+const RADIUS = 21;
+
+function disc(pen, x, y, kind) {
+  pen.fillStyle = COLOURS[kind % COLOURS.length];
+  pen.beginPath();
+  pen.arc(x, y, RADIUS, 0, 2 * Math.PI);
+  pen.fill();
+  pen.fillStyle = 'white';
+  pen.beginPath();
+  pen.ellipse(x, y, 13, 3 + (kind % 7), kind % 7, 0, 2 * Math.PI);
+  pen.fill();
+}
+
+/** A menu with two to four discs a dish, from `[x, y]` off its name. `kindOf` picks each disc. */
+function menu([x, y], kindOf) {
+  const canvas = createCanvas(1000, 1000);
+  const pen = canvas.getContext('2d');
+  pen.fillStyle = '#f7f3ea';
+  pen.fillRect(0, 0, 1000, 1000);
+  DISHES.forEach((name, row) => {
+    const baseline = 140 + 135 * row;
+    Object.assign(pen, { font: '34px "Noto Sans"', fillStyle: '#222' });
+    pen.fillText(name, 90, baseline);
+    pen.fillText(`${row + 7}.50`, 820, baseline);
+    for (let i = 0; i < 2 + (row % 3); i++)
+      disc(pen, 90 + x + 2.4 * RADIUS * i, baseline + y, kindOf(row, i));
+  });
+  return canvas.toBuffer('image/jpeg');
+}
+
+const varied = (row, i) => row + 2 * i;
+
+for (const [what, photo, unread] of [
+  ['icons beside the names', menu([310, -12], varied), true],
+  ['icons under the names', menu([RADIUS, 45], varied), true],
+  ['one sign repeated, as for heat', menu([310, -12], () => 6), false],
+]) {
+  test(`with ${what} and no key, ${unread ? 'no' : 'every'} dish counts as checked`, async () => {
+    const { dishes } = await analyzer.analyzePhoto(photo, { profile, tier: 'free' });
+    const found = DISHES.map((name) => dishes.find((dish) => dish.nameOriginal.startsWith(name)));
+    assert.deepEqual(
+      found.map(({ understood, line }) => [
+        understood,
+        Boolean(lineSchema.parse(line).unreadMarks),
+      ]),
+      DISHES.map(() => [unread ? 'part' : 'full', unread]),
+    );
+  });
+}

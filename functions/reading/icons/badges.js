@@ -1,0 +1,90 @@
+/** Finds the badges on a photo: small patches of print that are as wide as they are high. */
+import { open, resized, toImage } from '../text/images.js';
+
+const PIXELS = 750_000;
+/** The paper's colour is the median over five by five cells, each this many pixels wide. */
+const CELL = 24;
+/** Print differs from the paper by this much, summed over red, green and blue. */
+const INK = 100;
+const SIDES = { least: 10, most: 60 };
+const MOST_OBLONG = 1.2;
+
+async function paperOf(image) {
+  const cells = await resized(image, image.width / CELL, image.height / CELL);
+  return toImage(open(cells).median(5));
+}
+
+/** 1 for each pixel of print. The border stays 0, so that a patch's neighbours are all in range. */
+function inkOf({ data, width, height }, paper) {
+  const ink = new Uint8Array(width * height);
+  const colours = paper.data;
+  for (let y = 1; y < height - 1; y++) {
+    const cells = paper.width * Math.floor(y / CELL);
+    for (let x = 1, at = y * width + 1; x < width - 1; x++, at++) {
+      const a = 3 * at;
+      const b = 3 * (cells + ((x / CELL) | 0));
+      const contrast =
+        Math.abs(data[a] - colours[b]) +
+        Math.abs(data[a + 1] - colours[b + 1]) +
+        Math.abs(data[a + 2] - colours[b + 2]);
+      if (contrast > INK) ink[at] = 1;
+    }
+  }
+  return ink;
+}
+
+/** Erases the patch of ink around `start`, and returns its box. */
+function takePatch(ink, width, start) {
+  let [left, right, last] = [width, 0, start];
+  const waiting = [];
+  const take = (at) => {
+    if (ink[at]) waiting.push(at);
+    ink[at] = 0;
+  };
+  take(start);
+  while (waiting.length > 0) {
+    const at = waiting.pop();
+    left = Math.min(left, at % width);
+    right = Math.max(right, (at % width) + 1);
+    last = Math.max(last, at);
+    take(at - width);
+    take(at + width);
+    take(at - 1);
+    take(at + 1);
+  }
+  return { left, right, top: Math.floor(start / width), bottom: Math.floor(last / width) + 1 };
+}
+
+const LOOK_SIDE = 4;
+
+/** A thumbnail of the box, by which two badges are told apart. */
+function lookOf({ data, width }, { left, top, right, bottom }) {
+  const look = new Float32Array(3 * LOOK_SIDE ** 2);
+  const steps = 4 * LOOK_SIDE;
+  for (let v = 0; v < steps; v++) {
+    const row = width * Math.floor(top + ((v + 0.5) * (bottom - top)) / steps);
+    for (let u = 0; u < steps; u++) {
+      const from = 3 * (row + Math.floor(left + ((u + 0.5) * (right - left)) / steps));
+      const to = 3 * (LOOK_SIDE * (v >> 2) + (u >> 2));
+      for (let c = 0; c < 3; c++) look[to + c] += data[from + c] / 16;
+    }
+  }
+  return look;
+}
+
+/** Each badge's box, in the photo's pixels, with its `look`. Many of them are letters. */
+export async function findBadges(photo) {
+  const scale = Math.sqrt((photo.width * photo.height) / PIXELS);
+  const image = await resized(photo, photo.width / scale, photo.height / scale);
+  const ink = inkOf(image, await paperOf(image));
+  const badges = [];
+  for (let at = ink.indexOf(1); at >= 0; at = ink.indexOf(1, at)) {
+    const box = takePatch(ink, image.width, at);
+    const sides = [box.right - box.left, box.bottom - box.top];
+    const [short, long] = [Math.min(...sides), Math.max(...sides)];
+    if (short < SIDES.least || long > SIDES.most || long > MOST_OBLONG * short) continue;
+    const scaled = Object.entries(box).map(([edge, value]) => [edge, value * scale]);
+    badges.push({ ...Object.fromEntries(scaled), look: lookOf(image, box) });
+  }
+  return badges;
+}

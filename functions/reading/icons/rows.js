@@ -1,0 +1,71 @@
+/** Tells whether a menu marks its dishes with rows of icons, whose key is often on another page. */
+import { heightOf, nearby } from '../layout/geometry.js';
+import { regionOf } from '../layout/region.js';
+import { LEGIBLE } from '../layout/rows.js';
+import { lengthOf } from '../layout/scripts.js';
+import { mean, median } from '../numbers.js';
+
+/** The icons of one menu differ in height by less than this ratio. */
+const SAME_SIZE = 1.15;
+/** The widest gap within a row, in heights. */
+const GAP = 0.7;
+/** Two prints of one icon differ by less than this, on average, in each level of their looks. */
+const SAME_LOOK = 10;
+/** Stars, chillies and marks for diets come in fewer kinds than allergens do. */
+const LEAST = { rows: 4, kinds: 5 };
+
+const everyWay = (reach) => ({ left: reach, up: reach, right: reach, down: reach });
+const CENTRE = everyWay(-0.5);
+const sameSize = (a, b) => Math.abs(Math.log(heightOf(a) / heightOf(b))) < Math.log(SAME_SIZE);
+const sameLook = (a, b) => mean(a.look.map((level, i) => Math.abs(level - b.look[i]))) < SAME_LOOK;
+
+/** The reader makes letters of icons too, but mostly round ones, and with doubt. */
+const isPlainText = ({ text, confidence }) =>
+  confidence > LEGIBLE && lengthOf(text.replace(/[oO0Q\p{P}\p{S}]/gu, '')) > 1;
+
+function withoutLetters(badges, { lines }, { width, height }) {
+  const boxOf = ({ x, y, w, h }) => ({
+    left: x * width,
+    right: (x + w) * width,
+    top: y * height,
+    bottom: (y + h) * height,
+  });
+  const words = lines.flatMap((line) =>
+    line.words.filter(isPlainText).map((word) => boxOf(regionOf([{ ...word, line }]))),
+  );
+  const wordsNear = nearby(words);
+  return badges.filter((badge) => wordsNear(badge, CENTRE).length === 0);
+}
+
+/** Groups of badges of one size that stand side by side, and do not all look alike. */
+function rowsOf(badges) {
+  const near = nearby(badges);
+  const waiting = new Set(badges);
+  const rows = [];
+  for (const first of waiting) {
+    const row = new Set([first]);
+    for (const badge of row) {
+      waiting.delete(badge);
+      for (const next of near(badge, everyWay(GAP))) if (sameSize(badge, next)) row.add(next);
+    }
+    if ([...row].some((badge) => !sameLook(badge, first))) rows.push([...row]);
+  }
+  return rows;
+}
+
+function kindsOf(badges) {
+  const kinds = [];
+  for (const badge of badges) if (!kinds.some((kind) => sameLook(kind, badge))) kinds.push(badge);
+  return kinds;
+}
+
+/** `badges` are those of the `photo`, and `page` is its text. */
+export function hasIconRows(badges, page, photo) {
+  const capital = median(page.lines.filter(({ text }) => text).map(({ size }) => size));
+  const large = badges.filter((badge) => heightOf(badge) > capital);
+  const rows = rowsOf(withoutLetters(large, page, photo));
+  return rows.some(([first]) => {
+    const alike = rows.filter(([other]) => sameSize(first, other));
+    return alike.length >= LEAST.rows && kindsOf(alike.flat()).length >= LEAST.kinds;
+  });
+}
