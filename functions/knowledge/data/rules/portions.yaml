@@ -81,8 +81,8 @@ scoop: { grams: 105, kcal: 250 }
 # One piece, for counts ("6 wings", "3 eggs").
 pieces:
   { chicken: 100, chicken breast: 150, chicken wing: 35, chicken leg: 75, chicken thigh: 100, fish: 85, shrimp: 17, oyster: 20, scallop: 28, mussel: 8, clam: 8, snail: 6, quail egg: 10, egg white: 35, egg: 50, bacon: 8, back bacon: 30, cured meat: 25, sausage: 40, italian sausage: 75, bratwurst: 85, british sausage: 55, lamb chop: 70, pork chop: 140, pork ribs: 45, flour tortilla: 40, corn tortilla: 26, bread: 35, toast: 35, ice cream: 105 }
-# Cuts vary, and the more there are the smaller they come: a plate grows by this power of their number.
-cutGrowth: 0.8
+# A main of few cuts has larger ones: it shrinks only by this power of their number.
+fewCuts: 0.8
 # Where we do not know the pieces, more than the usual number are mostly smaller ones.
 unknownPieces: { usual: 5, growth: 0.35 }
 # A dish heavier than this is a whole portion, however many pieces it is said to have.

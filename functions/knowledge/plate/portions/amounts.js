@@ -112,9 +112,11 @@ export function createAmounts({ find }, { servingOf, kcalOf }, rules) {
   /** How many portions so many pieces are, if we can tell. */
   function portionsIn(plate, count) {
     const { dish, subject, ownCourse } = plate;
-    if (dish?.pieces > 1 || (dish?.pieces && !cutOf(plate))) return count / dish.pieces;
+    const isCutSmaller = dish && pieceOf(dish) > 2 * cutOf(plate)?.piece;
+    if (dish?.pieces && !isCutSmaller) return count / dish.pieces;
     const cuts = cutsIn(plate);
-    if (cuts) return (count / cuts) ** (plate.course === 'main' ? rules.cutGrowth : 1);
+    if (cuts)
+      return (count / cuts) ** (plate.course === 'main' && count < cuts ? rules.fewCuts : 1);
     const isOne =
       ownCourse &&
       subject.phrase.field === 'name' &&
@@ -123,7 +125,7 @@ export function createAmounts({ find }, { servingOf, kcalOf }, rules) {
   }
 
   function byCount(plate, { count, grams, inches }) {
-    const portions = count && !grams && !inches && portionsIn(plate, count);
+    const portions = count && !grams && !inches && plate.subject && portionsIn(plate, count);
     if (!portions || portions > MOST_PORTIONS) return false;
     scale(ownParts(plate), portions);
     return true;
