@@ -156,7 +156,10 @@ function stripOf(blob, angle, scale) {
     v2 += (across[i] * across[i]) / n;
   }
   // Least squares for across = curve * (along² - mean of along²).
-  const curve = blob.aspect >= BENDABLE ? u2v / (u4 - u2 * u2) : 0;
+  const bend = u2v / (u4 - u2 * u2);
+  // Text set around a plate is a thick blob, but most of that thickness is its bend.
+  const isArc = blob.aspect >= ELONGATED && bend * u2v > v2 / 2;
+  const curve = blob.aspect >= BENDABLE || isArc ? bend : 0;
   const thickness = Math.sqrt(12 * (v2 - curve * u2v) + 1) + 1;
   const length = to - from + 1;
   const margin = (GROWTH * length * thickness) / (length + thickness);

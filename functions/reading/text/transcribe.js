@@ -58,7 +58,7 @@ function doubtful(readings) {
 function retakeFor(reading, inDoubt) {
   const { strip } = reading;
   const pose = poseOf(reading);
-  if (strip.vertical && pose === 'column') return { strip, asColumn: true };
+  if (strip.vertical && /column/i.test(pose)) return { strip, asColumn: true };
   if (strip.vertical && pose === 'flipped') return { strip: turned(strip, 2) };
   if (!inDoubt) return null;
   return {
