@@ -68,6 +68,33 @@ describe('European and Latin American menus', () => {
     ]);
   });
 
+  describe('words that no list has in this form', () => {
+    itFinds([
+      // A borrowed name, with the ending of the menu's language.
+      ['cs: Rajčata s burratou', 'dairy'],
+      ['cs: Lilek s muhammarou', 'treeNuts'],
+      ['de: Zweierlei Remouladen', 'egg'],
+      // Stems that differ only in an accent.
+      ['cs: Sýrová polévka', 'dairy'],
+      ['cs: Syrová mrkev', '-dairy'],
+      // A slip in one piece of a compound.
+      ['de: Erdnuseintopf', 'peanuts'],
+      ['sv: Limemjonnäs', 'egg'],
+      ['cs: Čočka alg 7, 8', 'dairy treeNuts'],
+    ]);
+
+    for (const [line, understood] of [
+      ['es: Aroz con pollo', 'full'],
+      ['id: Ayam goreng pedasss', 'full'],
+      ['ms: Add on tauhu', 'full'],
+      ['de: Hähnchen mit Ritter', 'part'],
+      ['nl: Kip met bedoeling', 'part'],
+    ]) {
+      it(`understands ${line} in ${understood}`, () =>
+        assert.equal(factsOf(line).understood, understood));
+    }
+  });
+
   describe('prose around the foods', () => {
     for (const line of [
       'de: Zander aus heimischer Fischerei :: auf der Haut gebraten, mit Kartoffeln',

@@ -60,7 +60,9 @@ function createPieceReader({ key, script }, lang, rules, { index, grammar }) {
     if (exact || text.length < SHORTEST_PIECE) return exact;
     const forms =
       to === key.length
-        ? grammar.baseForms(text, lang, script, index.words.get(lang))
+        ? [index.words.get(lang), index.loans].flatMap((known) =>
+            grammar.baseForms(text, lang, script, known),
+          )
         : innerForms(text);
     const piece = forms.map((form) => read(text, form)).find(Boolean);
     if (piece) piece.term.cost += COST.bent;

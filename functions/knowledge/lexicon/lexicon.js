@@ -24,7 +24,7 @@ export function createLexicon(sources) {
   const indexOf = createDictionary(sources);
   const { spaced, unspaced } = sources.rules.lookalikes;
   const readSpaced = createSpacedReader(indexOf, createGrammar(sources.wordsOf), spaced);
-  const readUnspaced = createUnspacedReader(indexOf, unspaced);
+  const readUnspaced = createUnspacedReader(indexOf, unspaced, sources.rules.letters);
 
   const languagesKnowing = memoize((text, { key, script }) => {
     if (script === 'han') return /[ぁ-ヿ]/.test(text) ? ['ja'] : SCRIPTS.han;

@@ -65,6 +65,9 @@ function nearWords(word, known) {
 /** Letters that a speller takes for one another. */
 const ALIKE = ['aeiouy', 'ckq', 'csz', 'bv', 'vw', 'gj', 'ilt', 'ce', 'mn', 'nh', 'nu', 'аоеиыя'];
 
+/** Slang draws a letter out: "pedasss". */
+const STRETCHED = /(.)\1{2,}/g;
+
 const squeezed = (word) => word.replace(/(.)\1+|(?<=.)h/g, '$1');
 
 function differsByAlike(word, other) {
@@ -103,11 +106,14 @@ export function createSlipFinder(lookalikes) {
 
   return function slipsOf(word, known) {
     if (word.length < SHORTEST_MISREAD) return [];
+    const unstretched = word.replace(STRETCHED, '$1');
+    if (known.has(unstretched) && unstretched !== word)
+      return [{ form: unstretched, likely: true, sure: true }];
     const misread = [...swapsOf(word, pairs)].filter((form) => known.has(form));
     const same = misread.filter((form) => looksTheSame(word, form));
     if (same.length > 0) return same.map((form) => ({ form, likely: true, sure: true }));
     return [...new Set([...misread, ...nearWords(word, known)])].map((form) => {
-      const undoubled = word.length >= SHORTEST && squeezed(word) === squeezed(form);
+      const undoubled = form.length >= SHORTEST && squeezed(word) === squeezed(form);
       const likely = undoubled || misread.includes(form) || isLikelyMisspelt(word, form);
       const byCamera = misread.includes(form) || word.length < form.length;
       const sure = undoubled || (likely && word.length >= SURE_FROM[byCamera ? 'camera' : 'hand']);

@@ -5,8 +5,8 @@ import { createTerm } from './term.js';
 /** Up to this many letters, a word is too likely to mean something else in another language. */
 const SHORT = 4;
 
-/** Languages whose small words turn up on everyone's menus: "al", "aux", "con", "mit". */
-const BORROWED_FROM = new Set(['es', 'fr', 'it', 'de', 'pt']);
+/** Languages whose words turn up on everyone's menus, the small ones too: "al", "aux", "mit". */
+export const LENDERS = ['es', 'fr', 'it', 'de', 'pt'];
 const HARMLESS = new Set(['of', 'with', 'in', 'and', 'filler']);
 
 /** With no accents, "bo" is likelier beef than butter. */
@@ -15,6 +15,7 @@ const PRECEDENCE = { grammar: 0, protein: 1, food: 2, cuisine: 3, heading: 4, fi
 const FOREIGN_COST = 0.45;
 const COST_PER_RANK = 0.2;
 const MOST_FOR_RANK = 0.35;
+const OTHER_ACCENTS_COST = 0.2;
 
 /** What it costs to read a word in a language: nothing in the line's own. */
 function languageCost(lang, { langs }) {
@@ -24,7 +25,7 @@ function languageCost(lang, { langs }) {
 
 function mayBeBorrowed({ spelled, folded, lang, meaning }, text, script) {
   if (script !== 'latin') return !meaning.denies;
-  if (HARMLESS.has(meaning.key)) return BORROWED_FROM.has(lang);
+  if (HARMLESS.has(meaning.key)) return LENDERS.includes(lang);
   return folded.length > SHORT || (folded.length === SHORT && spelled === text);
 }
 
@@ -42,13 +43,23 @@ function byAccents(entries, text, { accented }) {
   return [...same, ...fuller];
 }
 
+/** An ending has accents of its own, but the stem's tell Czech "sýrová" (cheese) from "syrový" (raw). */
+function hasStemOf({ spelled }, text) {
+  const stem = spelled.slice(0, Math.min(spelled.length, text.length) - 1);
+  return accentsOf(stem) === accentsOf(text.slice(0, stem.length));
+}
+
 /** The entries that fit a word as it is printed. They are `settled` when spelling left no doubt. */
 function bySpelling(entries, { text, script, inflected }, context) {
   const asPrinted = entries.filter(({ spelled }) => spelled === text);
   const settled = inflected || asPrinted.length === entries.length;
   // Katakana and hiragana share a key, and may be different words.
   if (script === 'han' && asPrinted.length > 0) return { fitting: asPrinted, settled };
-  return { fitting: settled ? entries : byAccents(entries, text, context), settled };
+  const fitting = settled ? entries : byAccents(entries, text, context);
+  if (!context.accented || asPrinted.length > 0) return { fitting, settled };
+  const sameStem = fitting.filter((entry) => hasStemOf(entry, text));
+  if (sameStem.length === 0) return { fitting, settled, misaccented: true };
+  return { fitting: inflected ? sameStem : fitting, settled };
 }
 
 /**
@@ -71,7 +82,7 @@ export function chooseReading(entries, word, context) {
   const costs = usable.map(({ lang }) => languageCost(lang, context));
   for (const cost of costs.toSorted((a, b) => a - b)) {
     const nearest = usable.filter((_, i) => costs[i] === cost);
-    const { fitting, settled } = bySpelling(nearest, word, context);
+    const { fitting, settled, misaccented } = bySpelling(nearest, word, context);
     if (fitting.length === 0) continue;
     const foods = fitting.map((entry) => entry.meaning).filter(isFood);
     // Without its accents, "chay" may be "cháy", so it is not trusted to take the shrimp away.
@@ -84,7 +95,7 @@ export function chooseReading(entries, word, context) {
       text,
       meaning,
       lang,
-      cost,
+      cost: misaccented && lang !== 'vi' ? cost + OTHER_ACCENTS_COST : cost,
       rivals: shadowed
         ? []
         : foods.filter((food, i) => food !== meaning && foods.indexOf(food) === i),

@@ -1,7 +1,8 @@
 import { accentsOf } from '../text/fold.js';
 import { cheapestPath } from './cheapest-path.js';
+import { COST } from './listed.js';
 import { createTerm } from './term.js';
-import { COST, createWordReader } from './word.js';
+import { createWordReader } from './word.js';
 
 const LONGEST_TERM = 8;
 const MOST_FRAGMENTS = 4;
@@ -13,6 +14,10 @@ const isUnlisted = ({ cost }) => cost === COST.unknown;
 /** Vietnamese "tôm bơ" is two words, and not the English "tombo". */
 const isChanceLoan = ({ lang }, { text, key }) =>
   lang === 'en' && key.length < SHORTEST_MENDED_LOAN && Boolean(accentsOf(text));
+
+/** Czech "steak s" is "steak with", and not the English "steaks" with a stray space. */
+const isOwnLink = ({ terms: [{ meaning, lang }] }, { langs }) =>
+  meaning?.kind === 'link' && lang === langs[0];
 
 /** Finds the terms in a run of words of a script that puts spaces between them. */
 export function createSpacedReader(indexOf, grammar, lookalikes) {
@@ -71,7 +76,8 @@ export function createSpacedReader(indexOf, grammar, lookalikes) {
           if (openings.has(form)) longer.push({ form, lang, cost });
           const word = { text, key: form, script, lang, words: at - from + 1 };
           const term = terms.has(form) && readPhrase(word, context);
-          if (term) steps.push({ to: at + 1, terms: [term], cost: COST.term + cost + term.cost });
+          if (!term || (term.lang !== context.langs[0] && isOwnLink(words[at], context))) continue;
+          steps.push({ to: at + 1, terms: [term], cost: COST.term + cost + term.cost });
         }
       }
       begun = longer;

@@ -4,7 +4,7 @@ const MARK = String.raw`(?:\d{1,2}[a-h]?|[a-z]{1,2}\d?)`;
 const LIST = String.raw`${MARK}(?:(?: ?[,./] ?| )${MARK}){0,19}`;
 const RAISED = '[⁰¹²³⁴-⁹ᵃ-ᵛᴬ-ᵂᶜᶠʰʲˡⁿʳ]';
 const NUMBER = String.raw`1?\d[a-h]?`;
-const LABEL = String.raw`(?:al+erg\p{L}{0,6}(?!\p{L})\.?:? ?|a: ?)`;
+const LABEL = String.raw`(?:(?:al+erg\p{L}{0,6}|alg)(?!\p{L})\.?:? ?|a: ?)`;
 
 const CODES = new RegExp(
   [

@@ -13,11 +13,11 @@ const FIELDS = ['name', 'otherName', 'description', 'note', 'section'];
 const isOnlyAnOffer = (phrases) =>
   phrases.length === 1 && phrases[0].terms.every(({ meaning }) => meaning?.key === 'on request');
 
-/** A name may open with "side of", or continue its title: "With salmon", under "Pasta". */
+/** A name may open with "side of" or "add on", or continue its title: "With salmon", under "Pasta". */
 function withoutOpeningLink(name, section) {
   const link = name[0]?.meaning?.key;
   const continuesTitle = link === 'with' && section.some(({ meaning }) => isFood(meaning));
-  return link === 'served with' || continuesTitle ? name.slice(1) : name;
+  return link === 'served with' || link === 'add' || continuesTitle ? name.slice(1) : name;
 }
 
 function isMostlyIn(lang, terms) {

@@ -1,0 +1,130 @@
+import { isFood } from '../catalog/catalog.js';
+import { SCRIPTS } from '../languages.js';
+import { accentsOf } from '../text/fold.js';
+import { chooseReading } from './readings.js';
+import { createTerm } from './term.js';
+
+/** What each way of reading a word costs. A line is read the cheapest way. */
+export const COST = {
+  term: 1,
+  inflected: 0.15,
+  bentFiller: 0.35,
+  bentModifier: 0.1,
+  loanedDish: -0.1,
+  misspelt: 0.5,
+  respaced: 0.3,
+  unknown: 2,
+  /** Readings that differ by less than this are equally good. */
+  tie: 0.04,
+};
+/** Shorter terms are not looked for across or without their spaces: "pan ko", "a pie". */
+const SHORTEST_RESPACED = 6;
+
+const VIETNAMESE_MARKS = /đ|\u0309|\u031b|\u0323/;
+
+/** A camera takes specks for accents that the line's language does not have. */
+const hasStrayAccents = ({ text }, langs) =>
+  !langs.includes('vi') && VIETNAMESE_MARKS.test(accentsOf(text));
+
+/** Another language's own word is likelier than a bent form of one that names no food. */
+function costOfBending({ meaning, lang }, { settled, langs }) {
+  if (meaning.kind === 'filler') return COST.bentFiller;
+  const isModifier = ['style', 'size', 'unit', 'cuisine'].includes(meaning.kind);
+  // Spanish "fritos" is "fried", whatever it is in English.
+  return isModifier && !(settled && lang === langs[0]) ? COST.bentModifier : 0;
+}
+
+/** A dish travels under its name: Spanish "quesadilla" is no little "quesada". */
+const costAsListed = ({ meaning, lang, cost }) =>
+  cost > 0 && lang === 'en' && meaning.kind === 'dish' ? COST.loanedDish : 0;
+
+export const nearLanguages = (script, { langs }) =>
+  langs.filter((l) => SCRIPTS[script].includes(l));
+
+/** Reads a word that the dictionary lists, as it is printed or in its base form. */
+export function createListedReader(indexOf, grammar) {
+  function inflections({ key, script }, langs) {
+    return langs.flatMap((lang) =>
+      grammar
+        .baseForms(key, lang, script, indexOf(script).words.get(lang))
+        .map((form, i) => ({ form, lang, cost: COST.inflected + i / 1000 })),
+    );
+  }
+
+  /** A borrowed name takes the endings of the line's language: Czech "s burratou". */
+  function bentLoans({ key, script }, [lang]) {
+    if (!lang || lang === 'en') return [];
+    return grammar
+      .baseForms(key, lang, script, indexOf(script).loans)
+      .map((form, i) => ({ form, lang: 'en', cost: COST.inflected + i / 1000 }));
+  }
+
+  /** In Vietnamese an accent makes another word: "sữa dâu" is strawberry milk, not "sữa đậu". */
+  function namesAnotherFood(text, { lang, spelled, folded }) {
+    if (lang !== 'vi') return false;
+    const [printed, keys] = [text.split(' '), folded.split(' ')];
+    return spelled.split(' ').some((word, i) => {
+      const accents = accentsOf(printed[i] ?? word);
+      const isPrinted = (entry) =>
+        entry.lang === lang && isFood(entry.meaning) && accentsOf(entry.spelled) === accents;
+      return accents !== accentsOf(word) && indexOf('latin').terms.get(keys[i])?.some(isPrinted);
+    });
+  }
+
+  function lookUp(key, { text, script, lang, words }, context) {
+    const entries = indexOf(script)
+      .terms.get(key)
+      ?.filter(
+        (entry) =>
+          (!lang || entry.lang === lang) &&
+          !(words > 1 && context.accented && namesAnotherFood(text, entry)) &&
+          (key.length >= SHORTEST_RESPACED || entry.folded.split(' ').length === words),
+      );
+    if (!entries?.length) return undefined;
+    const reading = chooseReading(entries, { text, script, inflected: Boolean(lang) }, context);
+    const respaced = entries.every((entry) => entry.folded.split(' ').length !== words);
+    if (reading && respaced) reading.cost += COST.respaced;
+    return reading;
+  }
+
+  /** The best reading of one word's forms, with the foods that as good a form gives as rivals. */
+  function readForms({ text, script }, forms, context) {
+    const readings = [];
+    for (const { form, lang, cost } of forms) {
+      const term = lookUp(form, { text, script, lang, words: 1 }, context);
+      if (!term) continue;
+      const bent = lang ? costOfBending(term, context) : costAsListed(term);
+      readings.push(createTerm(term, { cost: term.cost + cost + bent }));
+    }
+    if (readings.length < 2) return readings[0];
+    readings.sort((a, b) => a.cost - b.cost);
+    // "Pizzas" is a section's title, and also the plural of a dish.
+    const { heading } = readings[0];
+    if (readings[0].meaning === heading && isFood(readings[1].meaning)) readings.shift();
+    const equals = readings.filter(({ cost }) => cost - readings[0].cost < COST.tie);
+    const best = equals.find(({ meaning }) => meaning.kind !== 'filler') ?? equals[0];
+
+    const foods = equals.flatMap(({ meaning, rivals }) => [meaning, ...rivals]).filter(isFood);
+    best.heading ??= heading;
+    return createTerm(best, {
+      rivals: [...new Set(foods)].filter((food) => food !== best.meaning),
+    });
+  }
+
+  /** A word's `forms`, and its `term` if one of them is listed. */
+  function readListed(token, context) {
+    const near = nearLanguages(token.script, context);
+    const forms = [{ form: token.key, cost: 0 }, ...inflections(token, near)];
+    if (token.key === 'n') forms.push({ form: 'and', cost: 0 });
+    const unaccented = () =>
+      context.settled && hasStrayAccents(token, near)
+        ? readForms({ ...token, text: token.key }, forms, context)
+        : undefined;
+    const term = readForms(token, forms, context) ?? unaccented();
+    if (term) return { forms, term };
+    const loans = bentLoans(token, near);
+    return { forms: [...forms, ...loans], term: readForms(token, loans, context) };
+  }
+
+  return { readListed, readForms, inflections, lookUp };
+}
