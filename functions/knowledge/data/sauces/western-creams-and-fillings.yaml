@@ -18,7 +18,7 @@ ice cream:
   defining: milk 48, cream 32, sugar 16
   usual: egg yolk 3, vanilla 0.2
   occasional: soy lecithin, peanut, almond, wheat flour
-  names: { en: vanilla ice cream | icecream | frozen custard | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots, es: helado | nieve, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos, nl: ijs | roomijs, sv: glass | vaniljglass, pl: lody, cs: zmrzlina, ru: мороженое | пломбир, uk: морозиво, bg: сладолед, el: παγωτό, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم, he: גלידה | גלידת, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền | kem xôi, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 | 빵빠레 | 월드콘 | 아이스콘 }
+  names: { en: vanilla ice cream | icecream | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots, es: helado | nieve, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos, nl: ijs | roomijs, sv: glass | vaniljglass, pl: lody, cs: zmrzlina, ru: мороженое | пломбир, uk: морозиво, bg: сладолед, el: παγωτό, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم, he: גלידה | גלידת, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền | kem xôi, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 | 빵빠레 | 월드콘 | 아이스콘 }
 
 caramel sauce:
   role: sweet
@@ -168,3 +168,8 @@ burger patty:
   usual: ground beef 99, salt 1
   occasional: breadcrumbs, egg, soy protein
   names: { en: patty | smash patty | smashed patty | hamburger patty | beef patty | beef patties | patties | angus patty }
+
+frozen custard:
+  like: ice cream
+  defining: egg yolk 4
+  names: { en: french vanilla ice cream | custard ice cream }
