@@ -24,7 +24,7 @@ dishes:
   bife de chorizo:
     course: main
     method: grilled
-    english: Sirloin strip steak
+    english: sirloin strip steak
     defining: sirloin 330
     usual: chimichurri 26
     names: { pt: bife de chorizo, es: bife de chorizo }
@@ -32,13 +32,13 @@ dishes:
   matambre a la pizza:
     course: main
     method: grilled
-    english: Flank steak with tomato and cheese
+    english: flank steak with tomato and cheese
     defining: flank steak 210, mozzarella 70, tomato sauce 70
 
   matambre arrollado:
     course: starter
     method: boiled
-    english: Rolled stuffed flank steak
+    english: rolled stuffed flank steak
     defining: flank steak 115, egg 32
     usual: carrot 20, bell pepper 16
     occasional: breadcrumbs, parmesan
@@ -47,14 +47,14 @@ dishes:
     course: main
     method: deep-fried
     main: beef
-    english: Breaded cutlet
+    english: breaded cutlet
     defining: breading 62
     usual: beef 165, vegetable oil 30, lemon 14
     names: { pt: à milanesa | milanesa, es: filete empanado | filetes empanados }
 
   milanesa napolitana:
     like: milanesa
-    english: Breaded cutlet with ham and cheese
+    english: breaded cutlet with ham and cheese
     defining: mozzarella 60, tomato sauce 60
     usual: ham 32
     names: { es: milanesa a la napolitana }
@@ -62,14 +62,14 @@ dishes:
   choripán:
     course: main
     method: grilled
-    english: Chorizo sandwich
+    english: chorizo sandwich
     defining: chorizo 115, baguette 90
     usual: chimichurri 22
 
   chivito:
     course: main
     method: grilled
-    english: Steak sandwich with ham and egg
+    english: steak sandwich with ham and egg
     defining: bread roll 95, beef tenderloin 115
     usual: ham 28, mozzarella 38, egg 50, bacon 16, mayonnaise 22, tomato 28, lettuce 14
     names: { es: lomito completo | sándwich de lomito | chivito }
@@ -77,34 +77,34 @@ dishes:
   provoleta:
     course: starter
     method: grilled
-    english: Grilled provolone
+    english: grilled provolone
     defining: provolone 150
     usual: olive oil 9, oregano 1
     occasional: bread
 
   fugazzeta:
     like: pizza
-    english: Onion and cheese pizza
+    english: onion and cheese pizza
     defining: onion 130, mozzarella 170
     usual: tomato sauce 0
     names: { es: fugazza }
 
   sorrentinos:
     like: ravioli
-    english: Ham and cheese filled pasta
+    english: ham and cheese filled pasta
     usual: ham 42, mozzarella 48, ricotta 40
 
   locro:
     course: main
     method: stewed
-    english: Corn, squash and meat stew
+    english: corn, squash and meat stew
     defining: hominy 140, pumpkin 110
     usual: white bean 75, pork 70, chorizo 38, beef 45, water 110, salt 1
 
   humita:
     course: starter
     method: steamed
-    english: Fresh corn parcel
+    english: fresh corn parcel
     defining: corn 175
     usual: onion 26, milk 28, butter 11, queso fresco 24, salt 1.5
     names: { es: humitas }
@@ -112,21 +112,21 @@ dishes:
   revuelto gramajo:
     course: main
     method: pan-fried
-    english: Eggs scrambled with fries and ham
+    english: eggs scrambled with fries and ham
     defining: egg 125, french fries 140, ham 55
     usual: pea 22, onion 22, butter 9
 
   pascualina:
     course: main
     method: baked
-    english: Chard and egg pie
+    english: chard and egg pie
     defining: shortcrust pastry 85, chard 130, egg 55
     usual: ricotta 45, onion 24, parmesan 10
     names: { es: tarta pascualina, it: torta pasqualina | erbazzone }
 
   sándwich de miga:
     course: snack
-    english: Crustless sandwich
+    english: crustless sandwich
     defining: bread 55
     usual: ham 28, cheese 26, mayonnaise 12
     occasional: egg
@@ -134,7 +134,7 @@ dishes:
   alfajor:
     course: dessert
     method: baked
-    english: Caramel sandwich biscuit
+    english: caramel sandwich biscuit
     defining: dulce de leche 28
     usual: cornstarch 14, wheat flour 11, butter 10, sugar 6, egg yolk 5, desiccated coconut 2
     occasional: chocolate, almond
@@ -142,12 +142,12 @@ dishes:
 
   panqueque con dulce de leche:
     like: crepe
-    english: Caramel crêpe
+    english: caramel crêpe
     defining: dulce de leche 60
     names: { es: panqueque de dulce de leche }
 
   fernet con cola:
     course: drink
-    english: Fernet and cola
+    english: fernet and cola
     defining: amaro 60, cola 210
     names: { es: fernet con coca }

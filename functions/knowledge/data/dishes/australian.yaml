@@ -99,6 +99,6 @@ dishes:
   hangi:
     course: main
     method: steamed
-    english: Earth-oven meats and vegetables
+    english: earth-oven meats and vegetables
     usual: pork 100, chicken 100, lamb 60, sweet potato 100, potato 95, cabbage 55, stuffing 50, salt 1.5
     names: { en: hāngī }

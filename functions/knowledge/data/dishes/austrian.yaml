@@ -14,7 +14,7 @@ dishes:
   tafelspitz:
     course: main
     method: boiled
-    english: Boiled beef with horseradish
+    english: boiled beef with horseradish
     defining: beef 210
     usual: beef stock 130, root vegetable 80, potato 130, horseradish sauce 35, applesauce 35, salt 1
     occasional: bread
@@ -23,7 +23,7 @@ dishes:
   zwiebelrostbraten:
     course: main
     method: pan-fried
-    english: Steak with fried onions
+    english: steak with fried onions
     defining: sirloin 190, fried onion 32
     usual: gravy 90, butter 11, mustard 4
     names: { cs: vídeňská roštěná }
@@ -47,7 +47,7 @@ dishes:
   speckknödel:
     course: main
     method: boiled
-    english: Bacon dumplings
+    english: bacon dumplings
     defining: bread dumplings 210, speck 42
     usual: sauerkraut 110
     names: { de: tiroler knödel }
@@ -55,7 +55,7 @@ dishes:
   kaspressknödel:
     course: main
     method: pan-fried
-    english: Pressed cheese dumplings
+    english: pressed cheese dumplings
     defining: bread dumplings 170, alpine cheese 62
     usual: butter 13, beef stock 140
     names: { de: käseknödel }
@@ -63,7 +63,7 @@ dishes:
   spinatknödel:
     course: main
     method: boiled
-    english: Spinach dumplings
+    english: spinach dumplings
     defining: bread dumplings 210, spinach 85
     usual: butter 24, parmesan 16
     names: { it: strangolapreti }
@@ -80,7 +80,7 @@ dishes:
   krautfleckerl:
     course: main
     method: pan-fried
-    english: Pasta with caramelised cabbage
+    english: pasta with caramelised cabbage
     defining: egg noodles 210, cabbage 170
     usual: onion 32, lard 18, sugar 7, salt 3.5
     occasional: bacon
@@ -89,7 +89,7 @@ dishes:
   schinkenfleckerl:
     course: main
     method: baked
-    english: Ham and pasta bake
+    english: ham and pasta bake
     defining: egg noodles 220, ham 80
     usual: egg 45, sour cream 55, butter 11, salt 1
     occasional: cheese
@@ -98,14 +98,14 @@ dishes:
   eiernockerl:
     course: main
     method: pan-fried
-    english: Egg dumplings
+    english: egg dumplings
     defining: spätzle 270, egg 105
     usual: butter 12, salt 0.5
 
   beuschel:
     course: main
     method: stewed
-    english: Veal lung ragout
+    english: veal lung ragout
     defining: lung 140, heart 40
     usual: cream sauce 140, bread dumplings 110, caper 4, anchovy 3
     names: { de: saures lüngerl }
@@ -113,7 +113,7 @@ dishes:
   käsekrainer:
     course: snack
     method: grilled
-    english: Cheese-filled sausage
+    english: cheese-filled sausage
     defining: kielbasa 125, swiss cheese 22
     usual: mustard 14, bread 45
     names: { de: käsekrainer }
@@ -121,7 +121,7 @@ dishes:
   frittatensuppe:
     course: soup
     method: boiled
-    english: Broth with pancake strips
+    english: broth with pancake strips
     defining: beef stock 280, crepe batter 55
     usual: chives 2
     names: { de: flädlesuppe | pfannkuchensuppe, cs: celestýnské nudle }
@@ -129,14 +129,14 @@ dishes:
   grießnockerlsuppe:
     course: soup
     method: boiled
-    english: Semolina dumpling soup
+    english: semolina dumpling soup
     defining: beef stock 280, semolina 24
     usual: egg 18, butter 11
     names: { de: grießklößchensuppe }
 
   liptauer:
     course: starter
-    english: Paprika cheese spread
+    english: paprika cheese spread
     defining: quark 65
     usual: butter 22, paprika 2, onion 8, caper 3, mustard 3, rye bread 55
     occasional: anchovy
@@ -145,7 +145,7 @@ dishes:
   kaiserschmarrn:
     course: dessert
     method: pan-fried
-    english: Shredded pancake
+    english: shredded pancake
     defining: wheat flour 62, egg 105, milk 115
     usual: butter 26, sugar 32, raisin 16, applesauce 70
     occasional: almond, rum
@@ -169,7 +169,7 @@ dishes:
 
   topfenstrudel:
     like: strudel
-    english: Curd cheese strudel
+    english: curd cheese strudel
     defining: quark 95
     usual: egg 20, raisin 8
     names: { de: quarkstrudel }
@@ -210,7 +210,7 @@ dishes:
   germknödel:
     course: dessert
     method: steamed
-    english: Yeast dumpling with poppy seed
+    english: yeast dumpling with poppy seed
     defining: sweet yeast dough 135, jam 32
     usual: poppy seed 13, butter 24, powdered sugar 13
     occasional: custard
@@ -218,14 +218,14 @@ dishes:
   salzburger nockerl:
     course: dessert
     method: baked
-    english: Sweet soufflé
+    english: sweet soufflé
     defining: egg 135, sugar 42
     usual: wheat flour 14, butter 11, lingonberry 28
 
   buchteln:
     course: dessert
     method: baked
-    english: Baked sweet buns
+    english: baked sweet buns
     defining: sweet yeast dough 115
     usual: jam 24, custard 85
     occasional: poppy seed
@@ -233,14 +233,14 @@ dishes:
 
   mohnnudeln:
     course: dessert
-    english: Potato noodles with poppy seed
+    english: potato noodles with poppy seed
     defining: potato 135, wheat flour 38, poppy seed 26
     usual: butter 22, sugar 20, egg 12
     names: { cs: šulánky s mákem | šúľance | šišky s mákem | šulánky }
 
   milchrahmstrudel:
     like: strudel
-    english: Cream strudel in custard
+    english: cream strudel in custard
     defining: milk 70, sour cream 45
     usual: egg 30, bread 22, raisin 8, custard 70
     names: { de: millirahmstrudel }
@@ -248,7 +248,7 @@ dishes:
   powidltascherl:
     course: dessert
     method: boiled
-    english: Plum jam dumplings
+    english: plum jam dumplings
     defining: potato 110, wheat flour 40, jam 45
     usual: egg 16, butter 16, breadcrumbs 18
     occasional: walnut, poppy seed
@@ -256,7 +256,7 @@ dishes:
 
   fiakergulasch:
     like: goulash
-    english: Goulash with egg and sausage
+    english: goulash with egg and sausage
     defining: egg 52, frankfurter 50
     usual: pickle 22
     occasional: bread dumplings
@@ -274,14 +274,14 @@ dishes:
   backerbsensuppe:
     course: soup
     method: boiled
-    english: Broth with fried batter pearls
+    english: broth with fried batter pearls
     defining: beef stock 260, soup pearls 20
     usual: chives 1
     names: { de: backerbsensuppe }
 
   stefanitorte:
     course: dessert
-    english: Ladyfinger cream cake
+    english: ladyfinger cream cake
     defining: ladyfinger 35, whipped cream 60
     usual: custard 35, rum 4
     occasional: almond

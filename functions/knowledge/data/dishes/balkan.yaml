@@ -5,7 +5,7 @@ dishes:
     course: main
     method: grilled
     pieces: 8
-    english: Grilled minced meat fingers
+    english: grilled minced meat fingers
     defining: ground beef 165
     usual: ground lamb 40, flatbread 115, onion 45, ajvar 32
     occasional: clotted cream, ground pork
@@ -22,7 +22,7 @@ dishes:
   karađorđeva šnicla:
     course: main
     method: deep-fried
-    english: Rolled schnitzel with kaymak
+    english: rolled schnitzel with kaymak
     defining: pork loin 175, clotted cream 48, breading 58
     usual: vegetable oil 28, tartar sauce 32, salt 0.5
     names: { en: karadjordjeva, bg: караджорджев шницел | караджорджева шницла }
@@ -30,7 +30,7 @@ dishes:
   ražnjići:
     course: main
     method: grilled
-    english: Grilled pork skewers
+    english: grilled pork skewers
     defining: pork neck 210
     usual: onion 45, bell pepper 32, vegetable oil 8, salt 0.5
     names: { en: raznjici, cs: ražniči }
@@ -38,7 +38,7 @@ dishes:
   mućkalica:
     course: main
     method: stewed
-    english: Pork and pepper stew
+    english: pork and pepper stew
     defining: pork neck 180, bell pepper 115
     usual: tomato 85, onion 65, vegetable oil 13, salt 2
     names: { en: muckalica, bg: мучкалица }
@@ -53,7 +53,7 @@ dishes:
   prebranac:
     course: main
     method: baked
-    english: Baked beans with onion
+    english: baked beans with onion
     defining: white bean 260, onion 100
     usual: vegetable oil 22, paprika 4, salt 1.5
     occasional: wheat flour, kielbasa
@@ -63,7 +63,7 @@ dishes:
     course: main
     method: roasted
     main: lamb
-    english: Meat and potatoes baked under a lid
+    english: meat and potatoes baked under a lid
     usual: lamb 220, potato 230, onion 42, carrot 38, olive oil 20, white wine 28, salt 1
     occasional: octopus
     names: { en: ispod peke }
@@ -81,13 +81,13 @@ dishes:
     course: main
     method: stewed
     main: mussel
-    english: Shellfish in wine and garlic
+    english: shellfish in wine and garlic
     usual: mussel 170, langoustine 50, white wine 60, olive oil 24, garlic 8, breadcrumbs 10, tomato 45
     names: { en: na buzaru }
 
   crni rižot:
     course: main
-    english: Black cuttlefish risotto
+    english: black cuttlefish risotto
     defining: arborio rice 250, cuttlefish 110, squid ink 5
     usual: olive oil 20, onion 30, white wine 28, fish stock 55, salt 1.5
     occasional: parmesan, butter
@@ -96,7 +96,7 @@ dishes:
   štrukli:
     course: main
     method: baked
-    english: Baked cheese parcels
+    english: baked cheese parcels
     defining: filo pastry 70, quark 140
     usual: sour cream 75, egg 36, butter 14
     names: { en: strukli | štruklji }
@@ -111,7 +111,7 @@ dishes:
   tavë kosi:
     course: main
     method: baked
-    english: Lamb baked in yogurt
+    english: lamb baked in yogurt
     defining: lamb 165, yogurt 190
     usual: egg 52, rice 38, butter 17, wheat flour 11, salt 1.5
     names: { en: tave kosi }
@@ -119,20 +119,20 @@ dishes:
   blitva:
     course: side
     method: boiled
-    english: Chard with potatoes
+    english: chard with potatoes
     defining: chard 125, potato 100
     usual: olive oil 14, garlic 4
 
   urnebes:
     course: starter
-    english: Spicy cheese spread
+    english: spicy cheese spread
     defining: white cheese 80
     usual: sour cream 24, roasted red pepper 18, chili flakes 1
     names: { bg: урнебес }
 
   tufahija:
     course: dessert
-    english: Walnut-stuffed poached apple
+    english: walnut-stuffed poached apple
     defining: apple 135, walnut 20
     usual: syrup 48, whipped cream 22
     names: { en: tufahije }
@@ -140,7 +140,7 @@ dishes:
   uštipci:
     course: main
     method: grilled
-    english: Meat patties with cheese and bacon
+    english: meat patties with cheese and bacon
     defining: ground meat 190
     usual: kashkaval 35, bacon 28, garlic 3, salt 1.5
     names: { bg: ущипци }

@@ -4,7 +4,7 @@ dishes:
   moules-frites:
     course: main
     method: steamed
-    english: Mussels with fries
+    english: mussels with fries
     defining: moules marinières 360, french fries 200
     usual: mayonnaise 25
     names: { en: mussels and fries, nl: mosselen met friet | mosselen friet }
@@ -21,7 +21,7 @@ dishes:
     course: main
     method: stewed
     main: chicken
-    english: Creamy Ghent stew
+    english: creamy Ghent stew
     defining: cream 65
     usual: chicken 175, leek 48, carrot 48, celery 24, potato 110, chicken stock 160, egg yolk 14, butter 11, salt 2.5
     occasional: wheat flour
@@ -29,7 +29,7 @@ dishes:
   chicons au gratin:
     course: main
     method: baked
-    english: Chicory and ham gratin
+    english: chicory and ham gratin
     defining: endive 210, ham 75, cheese sauce 150
     usual: gruyère 24
     names: { fr: endives au jambon, nl: witloof met ham en kaas | witlofschotel }
@@ -47,7 +47,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 2
-    english: Shrimp croquettes
+    english: shrimp croquettes
     defining: shrimp 48, bechamel 85, breading 32
     usual: vegetable oil 15, gruyère 9
     occasional: gelatin, fish stock
@@ -57,14 +57,14 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 2
-    english: Cheese croquettes
+    english: cheese croquettes
     defining: cheese 45, bechamel 80, breading 32
     usual: vegetable oil 15
     names: { fr: fondue au parmesan }
 
   tomate crevettes:
     course: starter
-    english: Tomato stuffed with shrimp
+    english: tomato stuffed with shrimp
     defining: tomato 160, shrimp 70
     usual: mayonnaise 28
     occasional: egg
@@ -73,7 +73,7 @@ dishes:
   paling in 't groen:
     course: main
     method: stewed
-    english: Eel in green herb sauce
+    english: eel in green herb sauce
     defining: eel 190
     usual: spinach 45, sorrel 20, parsley 10, white wine 42, butter 20, egg yolk 9, salt 2
     occasional: wheat flour
@@ -82,14 +82,14 @@ dishes:
   asperges à la flamande:
     course: starter
     method: boiled
-    english: Asparagus with egg and butter
+    english: asparagus with egg and butter
     defining: asparagus 220, egg 75, butter 32
     usual: parsley 3, salt 1.5
     names: { nl: asperges op vlaamse wijze }
 
   stoemp:
     course: side
-    english: Vegetable mash
+    english: vegetable mash
     defining: mashed potatoes 180
     usual: carrot 45, leek 28
     occasional: bacon
@@ -97,7 +97,7 @@ dishes:
   mitraillette:
     course: main
     method: deep-fried
-    english: Baguette with meat and fries
+    english: baguette with meat and fries
     defining: baguette 120, french fries 135
     usual: ground beef 105, burger sauce 40, onion 18
     names: { fr: américain steak | sandwich américain }
@@ -110,14 +110,14 @@ dishes:
 
   smos:
     course: main
-    english: Baguette with cheese, ham and salad
+    english: baguette with cheese, ham and salad
     defining: baguette 110
     usual: gouda 35, ham 35, egg 28, mayonnaise 20, lettuce 18, tomato 30
     names: { nl: smoske | broodje smos }
 
   broodje martino:
     course: main
-    english: Spicy steak tartare baguette
+    english: spicy steak tartare baguette
     defining: baguette 110, ground beef 80
     usual: mayonnaise 18, mustard 5, pickle 15, anchovy 5, hot sauce 3
     occasional: egg

@@ -5,7 +5,7 @@ dishes:
     course: main
     main: beef
     generic: true
-    english: Set plate with rice and beans
+    english: set plate with rice and beans
     usual: beef 140, rice 180, feijão caseiro 140, french fries 70, farofa 25, lettuce 20, tomato 30, salt 2
     occasional: egg, spaghetti
     names: { pt: marmita | marmitex | prato executivo | quentinha | à la minuta }
@@ -22,7 +22,7 @@ dishes:
   feijoada:
     course: main
     method: stewed
-    english: Black bean and pork stew
+    english: black bean and pork stew
     defining: black bean 210
     usual: smoked pork 70, kielbasa 55, jerky 25, pork ribs 50, rice 150, farofa 32, collard greens 42, orange 35
     occasional: pig ear, pig trotter
@@ -31,7 +31,7 @@ dishes:
   farofa:
     course: side
     method: pan-fried
-    english: Toasted cassava flour
+    english: toasted cassava flour
     defining: cassava flour 42
     usual: butter 9, onion 10, bacon 8
     occasional: egg, soy protein
@@ -39,21 +39,21 @@ dishes:
   feijão tropeiro:
     course: main
     method: pan-fried
-    english: Beans with cassava flour and sausage
+    english: beans with cassava flour and sausage
     defining: pinto bean 180, cassava flour 42
     usual: kielbasa 55, bacon 28, egg 50, collard greens 32, pork rind 12
     names: { pt: tropeiro | tropeirão }
 
   tutu de feijão:
     course: main
-    english: Bean purée with pork and rice
+    english: bean purée with pork and rice
     defining: pinto bean 170, cassava flour 26
     usual: pork chop 120, rice 140, collard greens 38, egg 50, bacon 15, salt 1.5
     names: { pt: tutu à mineira | virado à paulista | tutu }
 
   baião de dois:
     course: main
-    english: Rice and beans with cheese
+    english: rice and beans with cheese
     defining: rice 190, black-eyed pea 120
     usual: halloumi 45, jerky 32, kielbasa 32, butter 13, onion 20
     occasional: cream
@@ -61,7 +61,7 @@ dishes:
 
   arroz carreteiro:
     course: main
-    english: Rice with dried beef
+    english: rice with dried beef
     defining: rice 270, beef 95
     usual: jerky 22, sofrito 55, kielbasa 28, salt 0.5
     names: { pt: carreteiro }
@@ -69,13 +69,13 @@ dishes:
   galinhada:
     course: main
     method: stewed
-    english: Chicken and rice
+    english: chicken and rice
     defining: rice 260, chicken 170
     usual: sofrito 55, corn 22, turmeric 1, vegetable oil 9, salt 3.5
 
   arroz à grega:
     course: side
-    english: Rice with vegetables and raisins
+    english: rice with vegetables and raisins
     defining: rice 155
     usual: carrot 20, pea 16, bell pepper 13, raisin 8, butter 7, salt 1
     occasional: ham
@@ -83,14 +83,14 @@ dishes:
   arroz biro-biro:
     course: side
     method: pan-fried
-    english: Rice with egg and straw potatoes
+    english: rice with egg and straw potatoes
     defining: rice 155, egg 32
     usual: bacon 16, potato chips 16, onion 13, butter 7
     names: { pt: biro biro }
 
   arroz à piamontese:
     course: side
-    english: Creamy rice with mushrooms
+    english: creamy rice with mushrooms
     defining: rice 150, cream 42
     usual: mozzarella 24, mushroom 22, butter 7, parmesan 7, salt 1
     names: { pt: arroz piamontese }
@@ -98,7 +98,7 @@ dishes:
   churrasco:
     course: main
     method: grilled
-    english: Barbecued meats
+    english: barbecued meats
     usual: picanha 170, kielbasa 65, chicken thigh 75, farofa 32, pico de gallo 42
     occasional: chicken liver
     names: { en: brazilian barbecue, pt: churrasco misto | rodízio de carnes, ja: シュラスコ }
@@ -106,7 +106,7 @@ dishes:
   carne de sol:
     course: main
     method: pan-fried
-    english: Sun-cured beef with cassava
+    english: sun-cured beef with cassava
     defining: beef 190
     usual: cassava 160, onion 42, ghee 18, salt 3
     occasional: halloumi
@@ -116,7 +116,7 @@ dishes:
     course: main
     method: baked
     main: beef
-    english: Cassava and meat bake
+    english: cassava and meat bake
     defining: cassava 210
     usual: beef 110, milk 50, cream cheese 32, mozzarella 32, butter 13, onion 24, salt 1.5
 
@@ -124,7 +124,7 @@ dishes:
     course: main
     method: deep-fried
     main: beef
-    english: Breaded steak with tomato and cheese
+    english: breaded steak with tomato and cheese
     defining: breading 52, mozzarella 55, tomato sauce 110
     usual: beef 155, vegetable oil 25, rice 150, french fries 90
     occasional: ham
@@ -133,7 +133,7 @@ dishes:
   bife acebolado:
     course: main
     method: pan-fried
-    english: Steak with onions
+    english: steak with onions
     defining: beef 170, onion 75
     usual: vegetable oil 14
     occasional: soy sauce
@@ -152,7 +152,7 @@ dishes:
   picadinho:
     course: main
     method: stewed
-    english: Diced beef stew with rice
+    english: diced beef stew with rice
     defining: beef 165
     usual: sofrito 65, rice 160, farofa 28, egg 50, banana 40, salt 1.5
     occasional: wheat flour
@@ -168,7 +168,7 @@ dishes:
   frango a passarinho:
     course: starter
     method: deep-fried
-    english: Garlic fried chicken pieces
+    english: garlic fried chicken pieces
     defining: chicken 260
     usual: garlic 11, vegetable oil 24, salt 2
     occasional: wheat flour
@@ -177,14 +177,14 @@ dishes:
   frango com quiabo:
     course: main
     method: stewed
-    english: Chicken with okra
+    english: chicken with okra
     defining: chicken 220, okra 105
     usual: sofrito 55, vegetable oil 10, polenta 120, salt 2.5
 
   fricassê de frango:
     course: main
     method: baked
-    english: Creamy chicken and corn bake
+    english: creamy chicken and corn bake
     defining: chicken 140, cream 60
     usual: corn 45, cream cheese 42, mozzarella 28, potato chips 20, salt 1.5
     names: { pt: fricassê }
@@ -192,7 +192,7 @@ dishes:
   dobradinha:
     course: main
     method: stewed
-    english: Tripe and bean stew
+    english: tripe and bean stew
     defining: tripe 160, white bean 140
     usual: kielbasa 40, sofrito 55, rice 130
     names: { pt: tripas à moda do porto | mocotó }
@@ -201,7 +201,7 @@ dishes:
     course: main
     method: stewed
     main: white fish
-    english: Fish and coconut stew
+    english: fish and coconut stew
     usual: white fish 210, coconut milk 95, palm oil 16, tomato 65, bell pepper 45, onion 42, rice 150, salt 4.5
     occasional: shrimp
     names: { pt: moqueca baiana | moqueca capixaba, ja: ムケッカ }
@@ -209,7 +209,7 @@ dishes:
   bobó de camarão:
     course: main
     method: stewed
-    english: Shrimp in cassava cream
+    english: shrimp in cassava cream
     defining: shrimp 140, cassava 135
     usual: coconut milk 80, palm oil 14, sofrito 55, rice 130
     occasional: cashew
@@ -218,14 +218,14 @@ dishes:
   vatapá:
     course: main
     method: stewed
-    english: Shrimp, nut and bread purée
+    english: shrimp, nut and bread purée
     defining: bread 60, dried shrimp 22, coconut milk 105
     usual: peanut 17, cashew 15, palm oil 18, onion 26, fish stock 65
 
   acarajé:
     course: snack
     method: deep-fried
-    english: Bean fritter with shrimp
+    english: bean fritter with shrimp
     defining: black-eyed pea 115, palm oil 26
     usual: vatapá 65, dried shrimp 14, pico de gallo 26
     names: { pt: abará }
@@ -233,20 +233,20 @@ dishes:
   caruru:
     course: side
     method: stewed
-    english: Okra with shrimp and nuts
+    english: okra with shrimp and nuts
     defining: okra 130, dried shrimp 14
     usual: peanut 10, cashew 10, palm oil 12, onion 20
 
   pirão:
     course: side
-    english: Cassava and fish gravy
+    english: cassava and fish gravy
     defining: cassava flour 32, fish stock 160
     usual: sofrito 20
 
   camarão na moranga:
     course: main
     method: baked
-    english: Creamy shrimp in a pumpkin
+    english: creamy shrimp in a pumpkin
     defining: shrimp 140, pumpkin 190
     usual: cream cheese 65, cream 38, sofrito 50, rice 120
     occasional: wheat flour
@@ -254,7 +254,7 @@ dishes:
   casquinha de siri:
     course: starter
     method: baked
-    english: Stuffed crab shell
+    english: stuffed crab shell
     defining: crab 75
     usual: coconut milk 24, breadcrumbs 14, sofrito 28, parmesan 7
 
@@ -283,7 +283,7 @@ dishes:
   calabresa acebolada:
     course: starter
     method: pan-fried
-    english: Sausage with onions
+    english: sausage with onions
     defining: kielbasa 180, onion 75
     usual: vegetable oil 7
     occasional: bread
@@ -292,7 +292,7 @@ dishes:
     course: snack
     method: baked
     pieces: 4
-    english: Cheese bread
+    english: cheese bread
     defining: tapioca starch 42, cheese 26
     usual: egg 15, milk 20, vegetable oil 10
     names: { en: brazilian cheese bread, es: chipá | pandebono | pan de yuca | almojábana | cuñapé, pt: pães de queijo, ja: ポンデケージョ }
@@ -302,7 +302,7 @@ dishes:
     method: deep-fried
     main: chicken
     pieces: 1
-    english: Chicken croquette
+    english: chicken croquette
     defining: wheat flour 32, breading 15
     usual: chicken 42, chicken stock 30, milk 14, butter 4, vegetable oil 12
     occasional: cream cheese
@@ -323,7 +323,7 @@ dishes:
     course: snack
     method: baked
     main: chicken
-    english: Small savoury pie
+    english: small savoury pie
     defining: shortcrust pastry 52
     usual: chicken 32, bechamel 20, olive 4
     occasional: hearts of palm
@@ -333,7 +333,7 @@ dishes:
     course: snack
     method: deep-fried
     pieces: 6
-    english: Fried cheese balls
+    english: fried cheese balls
     defining: mozzarella 52, wheat flour 32
     usual: breading 20, milk 36, vegetable oil 15
 
@@ -341,7 +341,7 @@ dishes:
     course: snack
     method: deep-fried
     pieces: 8
-    english: Assorted fried snacks
+    english: assorted fried snacks
     usual: coxinha 65, bolinha de queijo 55, ground beef 25, bulgur 20, vegetable oil 5
     occasional: shrimp
     names: { pt: salgados | salgado }
@@ -349,7 +349,7 @@ dishes:
   enroladinho:
     course: snack
     method: baked
-    english: Ham and cheese roll
+    english: ham and cheese roll
     defining: sweet yeast dough 65
     usual: ham 26, mozzarella 26
     occasional: frankfurter
@@ -359,7 +359,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 8
-    english: Tapioca and cheese cubes
+    english: tapioca and cheese cubes
     defining: tapioca starch 45, halloumi 48
     usual: milk 85, vegetable oil 14, jam 20, salt 0.5
     names: { pt: dadinhos de tapioca }
@@ -376,14 +376,14 @@ dishes:
   crepioca:
     course: snack
     method: pan-fried
-    english: Tapioca and egg crêpe
+    english: tapioca and egg crêpe
     defining: tapioca starch 32, egg 58
     usual: cheese 22
 
   cuscuz nordestino:
     course: main
     method: steamed
-    english: Steamed cornmeal
+    english: steamed cornmeal
     defining: cornmeal 78
     usual: water 85, butter 11, salt 1
     occasional: egg, halloumi
@@ -392,7 +392,7 @@ dishes:
   pamonha:
     course: snack
     method: boiled
-    english: Sweet corn parcel
+    english: sweet corn parcel
     defining: corn 150
     usual: sugar 22, milk 28, butter 9
     occasional: cheese
@@ -400,42 +400,42 @@ dishes:
 
   x-salada:
     like: cheeseburger
-    english: Cheeseburger with salad
+    english: cheeseburger with salad
     usual: mayonnaise 18, ground beef 100
     occasional: ham
     names: { pt: x salada | xis salada | cheese salada }
 
   x-tudo:
     like: x-salada
-    english: Cheeseburger with everything
+    english: cheeseburger with everything
     usual: egg 50, bacon 24, ham 24, corn 16, potato chips 14, frankfurter 35
     occasional: chicken
     names: { pt: x tudo | xis tudo }
 
   x-egg:
     like: x-salada
-    english: Cheeseburger with egg
+    english: cheeseburger with egg
     defining: egg 52
     names: { pt: x egg | x-ovo }
 
   x-frango:
     like: x-salada
     main: chicken breast
-    english: Chicken and cheese burger
+    english: chicken and cheese burger
     defining: chicken breast 115
     usual: ground beef 0
     names: { pt: x frango }
 
   x-calabresa:
     like: x-salada
-    english: Sausage cheeseburger
+    english: sausage cheeseburger
     defining: kielbasa 70
     names: { pt: x calabresa }
 
   misto quente:
     course: snack
     method: grilled
-    english: Ham and cheese toastie
+    english: ham and cheese toastie
     defining: bread 58, ham 36, mozzarella 36
     usual: butter 8
     names: { es: sándwich mixto | bikini, pt: tosta mista }
@@ -443,7 +443,7 @@ dishes:
   bauru:
     course: main
     method: grilled
-    english: Roast beef and cheese roll
+    english: roast beef and cheese roll
     defining: baguette 65, mozzarella 55
     usual: roast beef 65, tomato 32, pickle 12
     occasional: ham
@@ -452,7 +452,7 @@ dishes:
   beirute:
     course: main
     method: grilled
-    english: Pita sandwich with beef and cheese
+    english: pita sandwich with beef and cheese
     defining: pita 85
     usual: roast beef 90, mozzarella 50, egg 50, tomato 35, lettuce 18, mayonnaise 20
     occasional: ham
@@ -467,27 +467,27 @@ dishes:
   pão na chapa:
     course: snack
     method: grilled
-    english: Griddled buttered roll
+    english: griddled buttered roll
     defining: baguette 55, butter 13
     occasional: cream cheese
 
   pizza portuguesa:
     like: pizza
-    english: Pizza with ham, egg and olives
+    english: pizza with ham, egg and olives
     defining: ham 55, egg 50
     usual: onion 28, olive 16, pea 14
     names: { pt: portuguesa }
 
   pizza de calabresa:
     like: pizza
-    english: Smoked sausage pizza
+    english: smoked sausage pizza
     defining: kielbasa 90
     usual: onion 38, olive 12, mozzarella 70
     names: { pt: pizza calabresa }
 
   pizza de frango com requeijão:
     like: pizza
-    english: Chicken and cream cheese pizza
+    english: chicken and cream cheese pizza
     defining: chicken 95, cream cheese 70
     usual: mozzarella 60
     occasional: corn
@@ -503,21 +503,21 @@ dishes:
   brigadeiro:
     course: dessert
     pieces: 2
-    english: Chocolate fudge balls
+    english: chocolate fudge balls
     defining: condensed milk 38, cocoa 4
     usual: butter 3, sprinkles 7
 
   beijinho:
     course: dessert
     pieces: 2
-    english: Coconut fudge balls
+    english: coconut fudge balls
     defining: condensed milk 38, desiccated coconut 10
     usual: butter 3
 
   pudim de leite:
     course: dessert
     method: baked
-    english: Condensed milk flan
+    english: condensed milk flan
     defining: condensed milk 58, egg 30
     usual: milk 58, sugar 20
     names: { pt: pudim | pudim de leite condensado | brigadeirão }
@@ -525,27 +525,27 @@ dishes:
   quindim:
     course: dessert
     method: baked
-    english: Coconut and egg yolk custard
+    english: coconut and egg yolk custard
     defining: egg yolk 30, sugar 32, desiccated coconut 12
     usual: butter 4
 
   pavê:
     course: dessert
-    english: Layered biscuit dessert
+    english: layered biscuit dessert
     defining: ladyfinger 30, pastry cream 75
     usual: condensed milk 22, cream 24, chocolate 11
     occasional: peanut, cashew
 
   mousse de maracujá:
     course: dessert
-    english: Passion fruit mousse
+    english: passion fruit mousse
     defining: passion fruit 38, condensed milk 52, cream 45
     occasional: gelatin
     names: { es: mousse de maracuyá }
 
   romeu e julieta:
     course: dessert
-    english: Guava paste with cheese
+    english: guava paste with cheese
     defining: guava 35, queso fresco 50
     usual: sugar 26
     names: { es: bocadillo con queso | vigilante | queso y dulce | martín fierro }
@@ -553,21 +553,21 @@ dishes:
   bolo de cenoura:
     course: dessert
     method: baked
-    english: Carrot cake with chocolate
+    english: carrot cake with chocolate
     defining: carrot 30, wheat flour 30
     usual: sugar 28, vegetable oil 16, egg 18, ganache 26
 
   bolo de fubá:
     course: dessert
     method: baked
-    english: Cornmeal cake
+    english: cornmeal cake
     defining: cornmeal 22
     usual: wheat flour 14, sugar 24, egg 16, milk 22, vegetable oil 12
     names: { pt: bolo de milho }
 
   bolo de pote:
     course: dessert
-    english: Cake in a jar
+    english: cake in a jar
     defining: sponge 70
     usual: condensed milk 52, cream 32, chocolate 14
     occasional: hazelnut
@@ -575,7 +575,7 @@ dishes:
 
   cocada:
     course: dessert
-    english: Coconut sweet
+    english: coconut sweet
     defining: coconut 34, sugar 32
     usual: condensed milk 12
     names: { es: cocada }
@@ -583,7 +583,7 @@ dishes:
   canjica:
     course: dessert
     method: boiled
-    english: Sweet hominy porridge
+    english: sweet hominy porridge
     defining: hominy 105, milk 100
     usual: condensed milk 32, coconut milk 24, cinnamon 0.4
     occasional: peanut
@@ -593,7 +593,7 @@ dishes:
     course: dessert
     method: deep-fried
     pieces: 5
-    english: Cinnamon dough fritters
+    english: cinnamon dough fritters
     defining: pancake batter 90
     usual: vegetable oil 15, sugar 13, cinnamon 0.4
 
@@ -605,7 +605,7 @@ dishes:
 
   batida:
     course: drink
-    english: Cachaça and condensed milk cocktail
+    english: cachaça and condensed milk cocktail
     defining: cachaça 50
     usual: condensed milk 40, coconut milk 45, ice 50
     occasional: peanut
@@ -619,7 +619,7 @@ dishes:
   frango à parmegiana:
     like: filé à parmegiana
     main: chicken breast
-    english: Breaded chicken with tomato and cheese
+    english: breaded chicken with tomato and cheese
     defining: chicken breast 160
     usual: beef 0, salt 1
     names: { pt: parmegiana de frango | filé de frango à parmegiana }
@@ -627,7 +627,7 @@ dishes:
   filé com fritas:
     course: main
     method: pan-fried
-    english: Beef fillet with fries
+    english: beef fillet with fries
     defining: beef tenderloin 185, french fries 190
     usual: onion 38, vegetable oil 10
     occasional: cheese
@@ -635,7 +635,7 @@ dishes:
   filé à oswaldo aranha:
     course: main
     method: pan-fried
-    english: Garlic steak with rice and farofa
+    english: garlic steak with rice and farofa
     defining: beef tenderloin 190, garlic 14
     usual: rice 140, farofa 42, french fries 90, vegetable oil 14, salt 0.5
     names: { pt: oswaldo aranha }
@@ -643,7 +643,7 @@ dishes:
   costela no bafo:
     course: main
     method: roasted
-    english: Slow-roasted beef ribs
+    english: slow-roasted beef ribs
     defining: short rib 270
     usual: cassava 140, onion 32
     names: { pt: costela assada }
@@ -651,14 +651,14 @@ dishes:
   rabada:
     course: main
     method: stewed
-    english: Oxtail with watercress
+    english: oxtail with watercress
     defining: oxtail 220
     usual: watercress 36, sofrito 65, polenta 140
 
   sarapatel:
     course: main
     method: stewed
-    english: Offal stew
+    english: offal stew
     defining: offal 165, blood 36
     usual: sofrito 65, cassava flour 26
     names: { pt: buchada }
@@ -666,14 +666,14 @@ dishes:
   maniçoba:
     course: main
     method: stewed
-    english: Cassava leaf and pork stew
+    english: cassava leaf and pork stew
     defining: leafy greens 190
     usual: smoked pork 75, kielbasa 52, jerky 24, rice 140
 
   pato no tucupi:
     course: main
     method: stewed
-    english: Duck in cassava broth
+    english: duck in cassava broth
     defining: duck 190
     usual: cassava 40, water 150, leafy greens 40, rice 140, salt 4
 
@@ -681,14 +681,14 @@ dishes:
     course: main
     method: baked
     main: ground beef
-    english: Rolled meat pancakes
+    english: rolled meat pancakes
     defining: crepe batter 115
     usual: ground beef 115, tomato sauce 95, mozzarella 28
 
   cuscuz paulista:
     course: side
     method: steamed
-    english: Moulded cornmeal with sardine
+    english: moulded cornmeal with sardine
     defining: cornmeal 42
     usual: tomato sauce 55, sardine 22, egg 20, pea 14, water 55, salt 0.5
     occasional: shrimp
@@ -696,7 +696,7 @@ dishes:
   caldo de mandioca:
     course: soup
     method: boiled
-    english: Cassava soup
+    english: cassava soup
     defining: cassava 115
     usual: beef 38, beef stock 180, bacon 9, salt 0.5
     names: { pt: caldo de aipim | caldo de macaxeira | caldo de quenga | caldo de kenga }
@@ -704,7 +704,7 @@ dishes:
   polenta frita:
     course: side
     method: deep-fried
-    english: Fried polenta
+    english: fried polenta
     defining: polenta 180
     usual: vegetable oil 18
     occasional: parmesan
@@ -714,7 +714,7 @@ dishes:
     course: snack
     method: deep-fried
     pieces: 5
-    english: Rice fritters
+    english: rice fritters
     defining: rice 95
     usual: egg 22, wheat flour 16, parmesan 10, vegetable oil 15, salt 1
 
@@ -722,7 +722,7 @@ dishes:
     course: snack
     method: deep-fried
     pieces: 4
-    english: Cassava fritters
+    english: cassava fritters
     defining: cassava 110, breading 24
     usual: beef 40, vegetable oil 15, salt 0.5
     occasional: cream cheese
@@ -737,7 +737,7 @@ dishes:
 
   x-coração:
     like: x-salada
-    english: Chicken heart and cheese sandwich
+    english: chicken heart and cheese sandwich
     defining: heart 105
     usual: ground beef 0
     names: { pt: xis coração }
@@ -745,7 +745,7 @@ dishes:
   pizza doce:
     course: dessert
     method: baked
-    english: Dessert pizza
+    english: dessert pizza
     defining: pizza dough 130
     usual: chocolate 58, condensed milk 32, strawberry 45
     occasional: hazelnut, peanut
@@ -753,7 +753,7 @@ dishes:
 
   torta holandesa:
     course: dessert
-    english: Cream and chocolate biscuit pie
+    english: cream and chocolate biscuit pie
     defining: biscuit crumb base 32, cream 48, ganache 28
     usual: condensed milk 26, butter 9
     occasional: egg yolk
@@ -762,35 +762,35 @@ dishes:
   pão de mel:
     course: dessert
     method: baked
-    english: Chocolate-coated honey cake
+    english: chocolate-coated honey cake
     defining: wheat flour 22, honey 11, chocolate 20
     usual: dulce de leche 17, milk 12, egg 6
 
   bolo de rolo:
     course: dessert
     method: baked
-    english: Guava roll cake
+    english: guava roll cake
     defining: sponge 58, guava 18
     usual: sugar 11
 
   bolo de aipim:
     course: dessert
     method: baked
-    english: Cassava and coconut cake
+    english: cassava and coconut cake
     defining: cassava 55
     usual: coconut milk 20, sugar 24, egg 16, butter 9
     names: { pt: bolo de mandioca | bolo de macaxeira }
 
   manjar de coco:
     course: dessert
-    english: Coconut pudding with prunes
+    english: coconut pudding with prunes
     defining: coconut milk 55, milk 60
     usual: sugar 24, cornstarch 11, prune 16
 
   cajuzinho:
     course: dessert
     pieces: 2
-    english: Peanut fudge sweets
+    english: peanut fudge sweets
     defining: peanut 17, condensed milk 26
     usual: cocoa 2, sugar 4
     occasional: cashew
@@ -798,7 +798,7 @@ dishes:
 
   sagu de vinho:
     course: dessert
-    english: Tapioca in red wine
+    english: tapioca in red wine
     defining: tapioca pearls 26, red wine 55
     usual: sugar 24, water 45
     occasional: custard
@@ -806,13 +806,13 @@ dishes:
   cartola:
     course: dessert
     method: pan-fried
-    english: Fried banana with cheese
+    english: fried banana with cheese
     defining: banana 115, halloumi 52
     usual: sugar 18, butter 10, cinnamon 1
 
   pastel de carne moída:
     like: pastel frito
-    english: Fried pastry with minced beef
+    english: fried pastry with minced beef
     defining: ground beef 65
     usual: mozzarella 0, onion 12
     names: { pt: pastel de carne }
@@ -830,34 +830,34 @@ dishes:
 
   x-picanha:
     like: x-burguer
-    english: Picanha cheeseburger
+    english: picanha cheeseburger
     defining: picanha 130
     usual: ground beef 0, lettuce 15, tomato 25
 
   x-filé:
     like: x-burguer
-    english: Steak and cheese sandwich
+    english: steak and cheese sandwich
     defining: sirloin 120
     usual: ground beef 0, lettuce 15, tomato 25
     names: { pt: x-churrasco | x-alcatra | x-contra filé | x-carne | x-costela | x-cupim | x-fraldinha | x-maminha | x-mignon }
 
   x-lombo:
     like: x-burguer
-    english: Pork and cheese sandwich
+    english: pork and cheese sandwich
     defining: pork loin 120
     usual: ground beef 0, lettuce 15, tomato 25
     names: { pt: x-pernil | x-lombinho | x-linguiça | x-presunto | x-salsicha | x-dog | x-toscana }
 
   arrumadinho:
     course: main
-    english: Dried beef with beans and farofa
+    english: dried beef with beans and farofa
     defining: jerky 70, black-eyed pea 150
     usual: farofa 50, pico de gallo 70, butter 8
 
   mexidão:
     course: main
     method: pan-fried
-    english: Rice, bean and egg hash
+    english: rice, bean and egg hash
     defining: rice 190, pinto bean 100
     usual: egg 55, pork sausage 50, bacon 20, collard greens 25, vegetable oil 8, salt 1
     occasional: cheese
@@ -866,7 +866,7 @@ dishes:
   arroz de cuxá:
     course: side
     method: boiled
-    english: Rice with sorrel and dried shrimp
+    english: rice with sorrel and dried shrimp
     defining: rice 170, sorrel 35, dried shrimp 12
     usual: sesame 6, vegetable oil 8
     names: { pt: cuxá }
@@ -874,14 +874,14 @@ dishes:
   camarão internacional:
     course: main
     method: baked
-    english: Creamy shrimp and rice bake
+    english: creamy shrimp and rice bake
     defining: shrimp 130, rice 180, bechamel 100
     usual: ham 30, pea 25, mozzarella 35, potato chips 20
 
   xinxim de galinha:
     course: main
     method: stewed
-    english: Chicken with shrimp and peanuts
+    english: chicken with shrimp and peanuts
     defining: chicken 190, dried shrimp 14, palm oil 16
     usual: peanut 14, cashew 12, onion 35, coconut milk 45, salt 1
     names: { pt: xinxim }
@@ -889,7 +889,7 @@ dishes:
   canjiquinha:
     course: main
     method: stewed
-    english: Cracked corn with pork ribs
+    english: cracked corn with pork ribs
     defining: hominy 230, pork ribs 120
     usual: onion 22, vegetable oil 8, salt 1.5
     names: { pt: quirera }
@@ -906,20 +906,20 @@ dishes:
   bem-casado:
     course: dessert
     method: baked
-    english: Sponge sandwich with milk caramel
+    english: sponge sandwich with milk caramel
     defining: sponge 28, dulce de leche 16
     usual: powdered sugar 4
 
   camafeu:
     course: dessert
-    english: Walnut sweet
+    english: walnut sweet
     defining: walnut 10, condensed milk 18
     usual: icing 8
     occasional: egg yolk
 
   olho de sogra:
     course: dessert
-    english: Prune and coconut sweet
+    english: prune and coconut sweet
     defining: prune 10, condensed milk 16
     usual: desiccated coconut 4, egg yolk 2
 
@@ -933,35 +933,35 @@ dishes:
 
   pé de moça:
     course: dessert
-    english: Peanut fudge
+    english: peanut fudge
     defining: peanut 24, condensed milk 22
     usual: sugar 12, butter 3
 
   ambrosia de leite:
     course: dessert
     method: boiled
-    english: Curdled milk and egg sweet
+    english: curdled milk and egg sweet
     defining: milk 100, egg 42, sugar 40
     names: { pt: ambrosia }
 
   bom-bocado:
     course: dessert
     method: baked
-    english: Coconut and cheese cake
+    english: coconut and cheese cake
     defining: egg 20, desiccated coconut 10, sugar 22
     usual: milk 22, parmesan 4, wheat flour 7
 
   chico balanceado:
     course: dessert
     method: baked
-    english: Banana custard with meringue
+    english: banana custard with meringue
     defining: banana 60, custard 80, meringue 18
     usual: sugar 10
     names: { pt: manezinho araújo }
 
   palha italiana:
     course: dessert
-    english: Chocolate fudge with biscuit
+    english: chocolate fudge with biscuit
     defining: condensed milk 42, wheat flour 14, cocoa 5
     usual: butter 6, sugar 7
     occasional: soy lecithin
@@ -969,7 +969,7 @@ dishes:
 
   cone trufado:
     course: dessert
-    english: Cone filled with ganache
+    english: cone filled with ganache
     defining: wafer cone 15, ganache 65
     usual: milk chocolate 20
     occasional: hazelnut, peanut
@@ -977,7 +977,7 @@ dishes:
   sequilhos:
     course: snack
     method: baked
-    english: Starch biscuits
+    english: starch biscuits
     defining: cornstarch 32
     usual: sugar 12, butter 10, egg 7
     occasional: coconut
@@ -986,7 +986,7 @@ dishes:
   paçoca de carne:
     course: side
     method: pan-fried
-    english: Pounded dried beef with cassava flour
+    english: pounded dried beef with cassava flour
     defining: jerky 50, cassava flour 45
     usual: butter 14, onion 22
     names: { pt: paçoca de carne seca | paçoca de carne de sol | paçoca de pilão }
@@ -994,21 +994,21 @@ dishes:
   polpetone:
     course: main
     method: baked
-    english: Large meatball filled with mozzarella
+    english: large meatball filled with mozzarella
     defining: meatball mix 200
     usual: mozzarella 55, breading 30, tomato sauce 90, vegetable oil 14
     names: { pt: polpettone | porpetone | porpeta }
 
   misto frio:
     course: snack
-    english: Cold ham and cheese sandwich
+    english: cold ham and cheese sandwich
     defining: bread 55, ham 35, mozzarella 35
     usual: butter 6
     occasional: mayonnaise
 
   ovo de páscoa:
     course: dessert
-    english: Filled chocolate egg
+    english: filled chocolate egg
     defining: milk chocolate 70
     usual: brigadeiro 50
     occasional: hazelnut, peanut, cashew
@@ -1016,7 +1016,7 @@ dishes:
 
   morango do amor:
     course: dessert
-    english: Strawberry in fudge and candy shell
+    english: strawberry in fudge and candy shell
     defining: strawberry 28, condensed milk 32
     usual: milk powder 8, sugar 22
     names: { pt: coxinha de morango | bombom de morango }
@@ -1024,7 +1024,7 @@ dishes:
   linguiça cuiabana:
     course: main
     method: grilled
-    english: Beef sausage with cheese
+    english: beef sausage with cheese
     defining: beef sausage 160, cheese 35
     usual: milk 15
     names: { pt: cuiabana }
@@ -1032,14 +1032,14 @@ dishes:
   torta de palmito:
     course: snack
     method: baked
-    english: Hearts of palm pie
+    english: hearts of palm pie
     defining: shortcrust pastry 70, hearts of palm 60
     usual: bechamel 45
 
   arroz de forno:
     course: main
     method: baked
-    english: Baked rice with ham and cheese
+    english: baked rice with ham and cheese
     defining: rice 230
     usual: ham 40, mozzarella 45, cream 30, pea 20, egg 22
     occasional: chicken
@@ -1056,19 +1056,19 @@ dishes:
   creme de milho:
     course: side
     method: boiled
-    english: Creamed corn
+    english: creamed corn
     defining: corn 80, milk 60
     usual: cream 20, butter 5, wheat flour 5, salt 1
 
   frango crocante:
     like: fried chicken
-    english: Crispy fried chicken
+    english: crispy fried chicken
     names: { pt: frango no balde | balde de frango | frango americano }
 
   bolo salgado:
     course: snack
     method: baked
-    english: Savoury batter pie
+    english: savoury batter pie
     defining: wheat flour 42, egg 26, milk 45
     usual: vegetable oil 16, chicken 35, vegetable 30, salt 1
     occasional: cheese
@@ -1086,7 +1086,7 @@ dishes:
 
   creme de papaia:
     course: dessert
-    english: Papaya blended with ice cream
+    english: papaya blended with ice cream
     defining: papaya 120, ice cream 85
     usual: crème de cassis 14
     names: { pt: creme de papaya }
@@ -1094,14 +1094,14 @@ dishes:
   americano sandwich:
     course: main
     method: pan-fried
-    english: Ham, cheese and egg sandwich
+    english: ham, cheese and egg sandwich
     defining: bread 60, ham 35, mozzarella 35, egg 50
     usual: lettuce 12, tomato 25, mayonnaise 14
     names: { pt: lanche americano | x-americano | americano no prato | sanduíche americano }
 
   salmon maki:
     like: maki
-    english: Salmon sushi roll
+    english: salmon sushi roll
     defining: salmon 40
     names: { pt: shakemaki | shake maki | sakemaki | sake maki, nl: sake maki | maki sake, cs: sake maki | maki sake, de: sake maki, it: sake maki, es: sake maki }
 
@@ -1109,7 +1109,7 @@ dishes:
     course: main
     method: deep-fried
     main: beef tenderloin
-    english: Breaded steak with fried banana
+    english: breaded steak with fried banana
     defining: breading 70
     usual: beef tenderloin 160, banana 70, pineapple 45, hearts of palm 30, pea 25, vegetable oil 32, salt 1.5
     occasional: ham

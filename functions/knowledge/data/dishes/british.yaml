@@ -263,7 +263,7 @@ dishes:
   cullen skink:
     course: soup
     method: boiled
-    english: Smoked haddock soup
+    english: smoked haddock soup
     defining: haddock 80, milk 170
     usual: potato 85, onion 28, cream 28, butter 10, salt 2
     occasional: wheat flour

@@ -11,20 +11,20 @@ dishes:
 
   ovcharska salad:
     like: shopska salad
-    english: Shepherd's salad with ham and egg
+    english: shepherd's salad with ham and egg
     usual: ham 42, egg 48, mushroom 32, kashkaval 26
     names: { bg: овчарска салата | овчарска }
 
   snezhanka:
     course: salad
-    english: Yogurt and cucumber salad
+    english: yogurt and cucumber salad
     defining: greek yogurt 150, cucumber 65
     usual: walnut 9, garlic 2, dill 2, sunflower oil 7, salt 1
     names: { bg: снежанка | млечна салата | сух таратор }
 
   kyopolou:
     course: starter
-    english: Aubergine and pepper spread
+    english: aubergine and pepper spread
     defining: eggplant 130, roasted red pepper 60
     usual: tomato 32, garlic 4, sunflower oil 15, salt 2
     occasional: walnut, white cheese
@@ -32,7 +32,7 @@ dishes:
 
   katak:
     course: starter
-    english: Yogurt and cheese spread
+    english: yogurt and cheese spread
     defining: greek yogurt 90, white cheese 52
     usual: roasted red pepper 36, garlic 2
     occasional: walnut
@@ -41,7 +41,7 @@ dishes:
   tarator soup:
     course: soup
     method: raw
-    english: Chilled yogurt and cucumber soup
+    english: chilled yogurt and cucumber soup
     defining: yogurt 165, cucumber 90
     usual: water 70, walnut 8, garlic 2, dill 2, sunflower oil 6, salt 2.5
     names: { ru: таратор, bg: таратор | студена супа от краставици }
@@ -67,7 +67,7 @@ dishes:
   supa topcheta:
     course: soup
     method: boiled
-    english: Meatball soup with egg and yogurt
+    english: meatball soup with egg and yogurt
     defining: ground meat 62
     usual: vegetable stock 230, rice 16, vermicelli 16, yogurt 24, egg 15, wheat flour 6, carrot 16, salt 0.5
     names: { bg: супа топчета | топчета | супа с топчета | супа от топчета | чорба топчета }
@@ -84,7 +84,7 @@ dishes:
   teleshko vareno:
     course: soup
     method: boiled
-    english: Boiled veal soup
+    english: boiled veal soup
     defining: veal 105, beef stock 250
     usual: potato 80, carrot 32, onion 20, celeriac 13, salt 1.5
     names: { bg: телешко варено | курбан чорба | телешка супа | телешка чорба | свинско варено }
@@ -93,7 +93,7 @@ dishes:
     course: main
     method: grilled
     pieces: 2
-    english: Grilled minced meat rolls
+    english: grilled minced meat rolls
     defining: ground pork 110
     usual: ground beef 55, cumin 1, salt 0.5
     occasional: soy protein
@@ -104,7 +104,7 @@ dishes:
     method: grilled
     main: ground meat
     pieces: 2
-    english: Grilled meat patties
+    english: grilled meat patties
     usual: ground meat 160, onion 26, bread 11, cumin 1
     occasional: egg
     names: { bg: кюфте | кюфтета | нервозно кюфте }
@@ -112,7 +112,7 @@ dishes:
   tatarsko kyufte:
     course: main
     method: grilled
-    english: Cheese-stuffed patty
+    english: cheese-stuffed patty
     defining: ground meat 210, kashkaval 45
     usual: mushroom 26, pickle 20, onion 22
     occasional: egg, bread
@@ -121,7 +121,7 @@ dishes:
   kyufteta s byal sos:
     course: main
     method: stewed
-    english: Meatballs in white sauce
+    english: meatballs in white sauce
     defining: meatball mix 150
     usual: bechamel 130, egg yolk 9, yogurt 24
     names: { bg: кюфтета с бял сос | кюфтета фрикасе }
@@ -129,7 +129,7 @@ dishes:
   kyufteta po chirpanski:
     course: main
     method: stewed
-    english: Meatballs with tomato and potato
+    english: meatballs with tomato and potato
     defining: meatball mix 145, tomato sauce 130
     usual: potato 115, carrot 22, wheat flour 6
     names: { bg: кюфтета по чирпански | кюфтета яхния }
@@ -138,7 +138,7 @@ dishes:
     course: starter
     method: pan-fried
     pieces: 3
-    english: Potato patties
+    english: potato patties
     defining: potato 190
     usual: egg 26, white cheese 30, wheat flour 18, vegetable oil 18
     names: { bg: картофени кюфтета }
@@ -147,7 +147,7 @@ dishes:
     course: main
     method: stewed
     main: pork
-    english: Pork and vegetable clay pot
+    english: pork and vegetable clay pot
     usual: pork 180, onion 75, bell pepper 48, mushroom 38, tomato 52, white wine 22, vegetable oil 17, salt 2
     occasional: egg, wheat flour
     names: { bg: кавърма }
@@ -156,7 +156,7 @@ dishes:
     course: main
     method: baked
     main: pork
-    english: Baked meat and vegetable stew
+    english: baked meat and vegetable stew
     usual: pork 125, potato 115, bell pepper 45, eggplant 45, green bean 36, tomato 65, okra 16, vegetable oil 18, salt 2
     occasional: wheat flour
     names: { bg: гювеч }
@@ -164,7 +164,7 @@ dishes:
   sirene po shopski:
     course: main
     method: baked
-    english: Baked cheese with tomato and egg
+    english: baked cheese with tomato and egg
     defining: white cheese 145
     usual: tomato 75, bell pepper 42, egg 52, butter 12
     occasional: sausage
@@ -173,7 +173,7 @@ dishes:
   bulgarian musaka:
     course: main
     method: baked
-    english: Potato and mince moussaka
+    english: potato and mince moussaka
     defining: potato 190, ground meat 110
     usual: yogurt 65, egg 36, wheat flour 9, tomato 42, onion 26, vegetable oil 14, salt 1.5
     occasional: kashkaval
@@ -182,7 +182,7 @@ dishes:
   mish-mash:
     course: main
     method: pan-fried
-    english: Eggs with peppers and cheese
+    english: eggs with peppers and cheese
     defining: egg 110, bell pepper 100, white cheese 58
     usual: tomato 80, onion 24, vegetable oil 15, salt 1
     names: { bg: миш-маш }
@@ -191,7 +191,7 @@ dishes:
     course: starter
     method: pan-fried
     pieces: 2
-    english: Fried cheese-stuffed peppers
+    english: fried cheese-stuffed peppers
     defining: roasted red pepper 135, white cheese 75
     usual: egg 42, breading 36, vegetable oil 20
     names: { bg: чушки бюрек | чушка бюрек }
@@ -199,7 +199,7 @@ dishes:
   yaytsa po panagyurski:
     course: main
     method: boiled
-    english: Poached eggs on yogurt
+    english: poached eggs on yogurt
     defining: egg 110, yogurt 135
     usual: white cheese 48, butter 15, paprika 1, garlic 2
     names: { bg: яйца по панагюрски }
@@ -207,7 +207,7 @@ dishes:
   svinsko sas zele:
     course: main
     method: stewed
-    english: Pork with cabbage
+    english: pork with cabbage
     defining: pork 150, sauerkraut 240
     usual: lard 15, paprika 3
     names: { bg: свинско със зеле | капама }
@@ -215,7 +215,7 @@ dishes:
   pile s oriz:
     course: main
     method: baked
-    english: Baked chicken with rice
+    english: baked chicken with rice
     defining: chicken 170, rice 220
     usual: onion 28, carrot 20, vegetable oil 15, salt 3
     occasional: butter
@@ -224,7 +224,7 @@ dishes:
   drob sarma:
     course: main
     method: baked
-    english: Baked liver and rice
+    english: baked liver and rice
     defining: liver 115, rice 170
     usual: scallion 36, egg 36, yogurt 52, vegetable oil 14, wheat flour 5, salt 2
     names: { bg: дроб сарма }
@@ -233,7 +233,7 @@ dishes:
     course: main
     method: grilled
     main: pork
-    english: Meat and vegetables on a hot plate
+    english: meat and vegetables on a hot plate
     usual: pork 130, chicken breast 90, bell pepper 60, onion 50, mushroom 50, zucchini 50, vegetable oil 20, salt 2
     occasional: kashkaval, butter, soy sauce
     names: { bg: сач, ru: садж }
@@ -241,7 +241,7 @@ dishes:
   drobcheta po selski:
     course: starter
     method: pan-fried
-    english: Chicken livers with onion and tomato
+    english: chicken livers with onion and tomato
     defining: chicken liver 170
     usual: onion 60, bell pepper 40, tomato 48, vegetable oil 15, salt 0.5
     occasional: butter
@@ -267,7 +267,7 @@ dishes:
   banitsa:
     course: snack
     method: baked
-    english: Cheese filo pastry
+    english: cheese filo pastry
     defining: filo pastry 78, white cheese 48
     usual: egg 28, yogurt 24, sunflower oil 14
     occasional: butter
@@ -276,7 +276,7 @@ dishes:
   parlenka:
     course: side
     method: grilled
-    english: Grilled flatbread
+    english: grilled flatbread
     defining: flatbread 125
     usual: butter 10, thyme 0.5
     occasional: kashkaval, white cheese
@@ -286,7 +286,7 @@ dishes:
     course: snack
     method: deep-fried
     pieces: 2
-    english: Fried dough
+    english: fried dough
     defining: wheat flour 65
     usual: yogurt 38, egg 13, vegetable oil 20, powdered sugar 7, salt 1
     occasional: white cheese
@@ -295,7 +295,7 @@ dishes:
   printsesa:
     course: snack
     method: grilled
-    english: Grilled mince toast
+    english: grilled mince toast
     defining: bread 62
     usual: ground meat 45, kashkaval 26, egg 13
     names: { bg: принцеса | странджанка }
@@ -303,7 +303,7 @@ dishes:
   tikvenik:
     course: dessert
     method: baked
-    english: Pumpkin filo pastry
+    english: pumpkin filo pastry
     defining: filo pastry 52, pumpkin 80
     usual: sugar 22, walnut 13, sunflower oil 13, cinnamon 0.5
     names: { bg: тиквеник }
@@ -311,7 +311,7 @@ dishes:
   garash cake:
     course: dessert
     method: baked
-    english: Walnut and chocolate cake
+    english: walnut and chocolate cake
     defining: walnut 30, egg white 26, ganache 48
     usual: sugar 24
     occasional: wheat flour
@@ -320,7 +320,7 @@ dishes:
   pechena tikva:
     course: dessert
     method: baked
-    english: Baked pumpkin with honey
+    english: baked pumpkin with honey
     defining: pumpkin 220
     usual: honey 20, walnut 14
     names: { bg: печена тиква }
@@ -328,14 +328,14 @@ dishes:
   kashkavalka:
     course: snack
     method: baked
-    english: Cheese bun
+    english: cheese bun
     defining: sweet yeast dough 85, kashkaval 36
     names: { bg: кашкавалка | милинка }
 
   sirentsa pane:
     course: starter
     method: deep-fried
-    english: Breaded cheese bites
+    english: breaded cheese bites
     defining: white cheese 110, breading 48
     usual: vegetable oil 20
     occasional: cornflakes, sesame
@@ -344,14 +344,14 @@ dishes:
   ezik v maslo:
     course: starter
     method: pan-fried
-    english: Tongue in butter
+    english: tongue in butter
     defining: tongue 155, butter 28
     names: { bg: език в масло | телешки език в масло }
 
   vinen kebap:
     course: main
     method: stewed
-    english: Pork stewed in wine
+    english: pork stewed in wine
     defining: pork 160, red wine 45
     usual: onion 55, tomato paste 14, wheat flour 7, vegetable oil 14, rice 130, salt 2
     names: { bg: винен кебап | тас кебап }
@@ -359,7 +359,7 @@ dishes:
   pile s kartofi:
     course: main
     method: baked
-    english: Baked chicken with potatoes
+    english: baked chicken with potatoes
     defining: chicken 180, potato 230
     usual: onion 28, vegetable oil 17, paprika 1, salt 2
     occasional: butter
@@ -368,7 +368,7 @@ dishes:
   bob s nadenitsa:
     course: main
     method: stewed
-    english: Beans with sausage
+    english: beans with sausage
     defining: white bean 220, pork sausage 110
     usual: sofrito 55, wheat flour 5
     names: { bg: боб с наденица | боб яхния }
@@ -376,7 +376,7 @@ dishes:
   tikvichki s oriz:
     course: main
     method: baked
-    english: Courgettes with rice
+    english: courgettes with rice
     defining: zucchini 210, rice 140
     usual: tomato 48, vegetable oil 18, dill 3, salt 3.5
     occasional: yogurt, egg
@@ -385,7 +385,7 @@ dishes:
   spanachena supa:
     course: soup
     method: boiled
-    english: Spinach soup
+    english: spinach soup
     defining: spinach 75
     usual: vegetable stock 210, rice 26, yogurt 24, egg 14, vegetable oil 7, salt 1
     occasional: white cheese, wheat flour
@@ -393,7 +393,7 @@ dishes:
 
   selska salata:
     course: salad
-    english: Village salad
+    english: village salad
     defining: tomato 135, roasted red pepper 60
     usual: cucumber 70, white cheese 52, onion 22, olive 12, sunflower oil 13
     names: { bg: селска салата | градинарска салата | редена салата }
@@ -401,7 +401,7 @@ dishes:
   mlechna banitsa:
     course: dessert
     method: baked
-    english: Sweet milk filo pastry
+    english: sweet milk filo pastry
     defining: filo pastry 42, milk 95, egg 30
     usual: sugar 26, butter 11
     names: { bg: млечна баница }
@@ -410,7 +410,7 @@ dishes:
     course: main
     method: pan-fried
     main: chicken breast
-    english: Chicken strips in cream
+    english: chicken strips in cream
     defining: cream 70
     usual: chicken breast 170, button mushroom 55, pickle 25, onion 22, butter 12, salt 1.5
     occasional: kashkaval, wheat flour
@@ -420,7 +420,7 @@ dishes:
     course: main
     method: baked
     main: pork loin
-    english: Meat roll with cheese and mushrooms
+    english: meat roll with cheese and mushrooms
     defining: kashkaval 40
     usual: pork loin 180, button mushroom 35, ham 25, pickle 20, butter 10, salt 1
     occasional: cream, wheat flour, egg
@@ -429,7 +429,7 @@ dishes:
   rulo stefani:
     course: main
     method: baked
-    english: Meat loaf with boiled egg
+    english: meat loaf with boiled egg
     defining: ground meat 160, egg 55
     usual: bread 22, carrot 22, pickle 20, onion 18, salt 1.5
     occasional: milk
@@ -439,7 +439,7 @@ dishes:
     course: main
     method: pan-fried
     pieces: 3
-    english: Fried meatballs
+    english: fried meatballs
     defining: ground meat 170
     usual: bread 22, egg 18, onion 25, wheat flour 12, vegetable oil 22, salt 1.5
     occasional: milk
@@ -449,7 +449,7 @@ dishes:
     course: main
     method: pan-fried
     pieces: 3
-    english: Spinach patties
+    english: spinach patties
     defining: spinach 150
     usual: egg 35, white cheese 40, breadcrumbs 25, wheat flour 12, vegetable oil 20
     occasional: potato
@@ -468,7 +468,7 @@ dishes:
   rodopski klin:
     course: main
     method: baked
-    english: Rice and cheese pie
+    english: rice and cheese pie
     defining: filo pastry 70, rice 90, white cheese 50
     usual: egg 45, butter 20, milk 30
     names: { bg: клин | родопски клин }
@@ -476,7 +476,7 @@ dishes:
   katmi:
     course: dessert
     method: pan-fried
-    english: Thick pancakes
+    english: thick pancakes
     defining: wheat flour 60
     usual: milk 95, egg 28, butter 12, yeast 2
     occasional: white cheese, jam
@@ -485,7 +485,7 @@ dishes:
   makaroni na furna:
     course: dessert
     method: baked
-    english: Sweet baked macaroni
+    english: sweet baked macaroni
     defining: macaroni 130, milk 110, egg 42
     usual: sugar 28, butter 8
     occasional: white cheese
@@ -494,7 +494,7 @@ dishes:
   zelnik:
     course: snack
     method: baked
-    english: Cabbage or leek pie
+    english: cabbage or leek pie
     defining: filo pastry 85
     usual: cabbage 55, leek 25, sunflower oil 18, white cheese 20, salt 1
     occasional: egg
@@ -503,7 +503,7 @@ dishes:
   kifla:
     course: snack
     method: baked
-    english: Sweet crescent roll
+    english: sweet crescent roll
     defining: sweet yeast dough 100
     usual: jam 22
     occasional: walnut, sesame
@@ -512,7 +512,7 @@ dishes:
   solenki:
     course: snack
     method: baked
-    english: Savoury cheese biscuits
+    english: savoury cheese biscuits
     defining: wheat flour 42
     usual: butter 18, white cheese 18, yogurt 14, egg 8
     occasional: sesame
@@ -522,7 +522,7 @@ dishes:
     course: main
     method: baked
     main: carp
-    english: Fish baked with onion and tomato
+    english: fish baked with onion and tomato
     defining: onion 90, tomato 80
     usual: carp 190, sunflower oil 22, salt 2
     occasional: walnut, wheat flour
@@ -531,7 +531,7 @@ dishes:
   chomlek:
     course: main
     method: stewed
-    english: Beef shank and onion stew
+    english: beef shank and onion stew
     defining: beef shank 180, onion 110
     usual: potato 110, red wine 25, tomato 45, sunflower oil 14, wheat flour 6, salt 2
     occasional: butter
@@ -551,7 +551,7 @@ dishes:
   koprivena kasha:
     course: main
     method: stewed
-    english: Creamed nettles
+    english: creamed nettles
     defining: nettle 170, wheat flour 18
     usual: milk 70, butter 16, white cheese 25, salt 1
     occasional: egg, walnut
@@ -561,7 +561,7 @@ dishes:
     course: dessert
     method: baked
     pieces: 3
-    english: Walnut macaroons
+    english: walnut macaroons
     defining: walnut 28, egg white 15
     usual: sugar 24
     occasional: wheat flour, buttercream
@@ -570,7 +570,7 @@ dishes:
   triguna:
     course: dessert
     method: baked
-    english: Filo triangle with cream
+    english: filo triangle with cream
     defining: filo pastry 42
     usual: pastry cream 55, syrup 26, butter 10
     occasional: walnut
@@ -578,7 +578,7 @@ dishes:
 
   biskvitena torta:
     course: dessert
-    english: Biscuit layer cake
+    english: biscuit layer cake
     defining: wheat flour 32, milk 70
     usual: sugar 26, butter 14, cream 22, egg 14, cocoa 3
     occasional: walnut, soy lecithin
@@ -587,7 +587,7 @@ dishes:
   oshav:
     course: dessert
     method: boiled
-    english: Stewed dried fruit
+    english: stewed dried fruit
     defining: dried fruit 55
     usual: water 170, sugar 14
     names: { bg: ошав }
@@ -595,7 +595,7 @@ dishes:
   vitamina salad:
     course: salad
     method: raw
-    english: Carrot, cabbage and apple salad
+    english: carrot, cabbage and apple salad
     defining: carrot 80
     usual: cabbage 70, apple 50, beet 40, sunflower oil 12, lemon juice 8, salt 1
     occasional: walnut
@@ -603,7 +603,7 @@ dishes:
 
   kalugerska salata:
     course: salad
-    english: Bean and pickle salad
+    english: bean and pickle salad
     defining: white bean 140
     usual: lyutenitsa 60, pickle 40, onion 25, sunflower oil 10
     names: { bg: калугерска салата | калугерска | хайдушка салата }
@@ -611,7 +611,7 @@ dishes:
   kashkaval pane:
     course: starter
     method: deep-fried
-    english: Breaded yellow cheese
+    english: breaded yellow cheese
     defining: kashkaval 120, breading 45
     usual: vegetable oil 20
     names: { bg: кашкавалчета пане | панирани кашкавалчета | кашкавал пане | паниран кашкавал }
@@ -636,7 +636,7 @@ dishes:
 
   lyutika:
     course: salad
-    english: Pounded pepper and tomato relish
+    english: pounded pepper and tomato relish
     defining: roasted red pepper 110, tomato 70
     usual: onion 20, sunflower oil 12, garlic 2, salt 1
     occasional: eggplant
@@ -644,7 +644,7 @@ dishes:
 
   italianska salata:
     course: salad
-    english: Ham and cheese salad in mayonnaise
+    english: ham and cheese salad in mayonnaise
     defining: mayonnaise 45
     usual: ham 40, kashkaval 25, pickle 30, apple 30, egg 25, macaroni 40
     names: { bg: италианска салата }
@@ -652,7 +652,7 @@ dishes:
   tikva s mlyako:
     course: dessert
     method: baked
-    english: Pumpkin baked in custard
+    english: pumpkin baked in custard
     defining: pumpkin 130, milk 80, egg 35
     usual: sugar 22
     occasional: walnut
@@ -661,7 +661,7 @@ dishes:
   parzheni chushki:
     course: main
     method: pan-fried
-    english: Fried peppers in tomato sauce
+    english: fried peppers in tomato sauce
     defining: bell pepper 200, tomato sauce 110
     usual: sunflower oil 20, garlic 3
     occasional: wheat flour
@@ -669,7 +669,7 @@ dishes:
 
   rulo mozayka:
     like: rulo stefani
-    english: Meat loaf with vegetables
+    english: meat loaf with vegetables
     usual: pea 20
     names: { bg: руло мозайка }
 
@@ -687,7 +687,7 @@ dishes:
     course: dessert
     method: baked
     pieces: 3
-    english: Plain biscuits
+    english: plain biscuits
     defining: wheat flour 36
     usual: sugar 16, lard 12, egg 10, yogurt 9
     occasional: walnut
@@ -696,7 +696,7 @@ dishes:
   ribnik:
     course: main
     method: baked
-    english: Stuffed carp in dough
+    english: stuffed carp in dough
     defining: carp 170, pizza dough 100
     usual: walnut 22, onion 50, rice 40, sunflower oil 14, salt 1.5
     occasional: raisin

@@ -66,7 +66,7 @@ dishes:
   pouding chômeur:
     course: dessert
     method: baked
-    english: Maple pudding cake
+    english: maple pudding cake
     defining: sponge 85, maple syrup 50
     usual: cream 35
 

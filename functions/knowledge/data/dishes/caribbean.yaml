@@ -4,7 +4,7 @@ dishes:
   mofongo:
     course: main
     method: deep-fried
-    english: Mashed fried plantain
+    english: mashed fried plantain
     defining: plantain 240
     usual: pork rind 24, garlic 8, olive oil 26, chicken stock 65, salt 1.5
     occasional: shrimp, butter
@@ -12,7 +12,7 @@ dishes:
 
   arroz con gandules:
     course: side
-    english: Rice with pigeon peas
+    english: rice with pigeon peas
     defining: rice 160, toor dal 42
     usual: sofrito 26, ham 13, vegetable oil 7, salt 1
     names: { en: rice and pigeon peas }
@@ -20,7 +20,7 @@ dishes:
   habichuelas guisadas:
     course: side
     method: stewed
-    english: Stewed beans
+    english: stewed beans
     defining: kidney bean 135
     usual: sofrito 32, pumpkin 24, water 45
     occasional: ham
@@ -37,7 +37,7 @@ dishes:
     course: main
     method: stewed
     main: chicken
-    english: Soupy rice stew
+    english: soupy rice stew
     defining: rice 150
     usual: chicken 135, chicken stock 280, sofrito 60, olive 10, salt 2
     occasional: shrimp
@@ -45,14 +45,14 @@ dishes:
   pastelón:
     course: main
     method: baked
-    english: Plantain and beef bake
+    english: plantain and beef bake
     defining: plantain 190, ground beef 115
     usual: cheese 42, egg 32, sofrito 45, vegetable oil 14, salt 1
 
   mangú:
     course: main
     method: boiled
-    english: Mashed plantain breakfast
+    english: mashed plantain breakfast
     defining: plantain 230
     usual: butter 18, pickled onion 28, egg 52, salami 42, queso fresco 42, vegetable oil 11
     names: { en: mangu | tres golpes }
@@ -77,7 +77,7 @@ dishes:
     course: snack
     method: deep-fried
     pieces: 6
-    english: Split pea fritters
+    english: split pea fritters
     defining: wheat flour 45, split pea 32
     usual: water 28, vegetable oil 18, tamarind 14, salt 1
     names: { nl: bara }
@@ -92,7 +92,7 @@ dishes:
   pelau:
     course: main
     method: stewed
-    english: Caramelised chicken and rice
+    english: caramelised chicken and rice
     defining: rice 230, chicken 150
     usual: toor dal 55, coconut milk 45, brown sugar 11, pumpkin 35, salt 4
     occasional: soy sauce, butter
@@ -128,7 +128,7 @@ dishes:
 
   coquito:
     course: drink
-    english: Coconut rum punch
+    english: coconut rum punch
     defining: coconut cream 55, rum 35
     usual: condensed milk 38, evaporated milk 38, cinnamon 0.3
     occasional: egg yolk

@@ -5,7 +5,7 @@ dishes:
     course: main
     method: grilled
     pieces: 2
-    english: Stuffed corn cakes
+    english: stuffed corn cakes
     defining: masa dough 170
     usual: mozzarella 60, refried beans 42, curtido 60, salsa roja 32
     occasional: pork
@@ -14,7 +14,7 @@ dishes:
   curtido:
     course: side
     method: raw
-    english: Pickled cabbage slaw
+    english: pickled cabbage slaw
     defining: cabbage 75
     usual: carrot 16, onion 10, vinegar 13, oregano 0.3, salt 0.5
     names: { en: pikliz }
@@ -22,7 +22,7 @@ dishes:
   baleada:
     course: main
     method: grilled
-    english: Tortilla with beans and cream
+    english: tortilla with beans and cream
     defining: flour tortilla 95, refried beans 90
     usual: sour cream 28, queso fresco 26
     occasional: egg, avocado
@@ -31,7 +31,7 @@ dishes:
   gallo pinto:
     course: main
     method: pan-fried
-    english: Rice and beans
+    english: rice and beans
     defining: rice 170, black bean 115
     usual: onion 22, bell pepper 16, vegetable oil 11, salt 2
     occasional: egg, worcestershire sauce, sour cream
@@ -47,7 +47,7 @@ dishes:
   yuca con chicharrón:
     course: main
     method: deep-fried
-    english: Cassava with fried pork
+    english: cassava with fried pork
     defining: cassava 210, pork belly 115
     usual: curtido 70, vegetable oil 12, salt 1.5
     names: { es: vigorón }
@@ -55,21 +55,21 @@ dishes:
   encebollado de pescado:
     course: main
     method: stewed
-    english: Tuna and cassava soup
+    english: tuna and cassava soup
     defining: tuna 135, cassava 140
     usual: fish stock 280, salsa criolla 65, tomato 38, salt 2.5
 
   llapingachos:
     course: main
     method: pan-fried
-    english: Potato cakes with peanut sauce
+    english: potato cakes with peanut sauce
     defining: potato 220, queso fresco 48
     usual: peanut 14, milk 38, egg 52, chorizo 48, vegetable oil 14
 
   bolón de verde:
     course: snack
     method: deep-fried
-    english: Green plantain dumpling
+    english: green plantain dumpling
     defining: plantain 170
     usual: queso fresco 38, pork belly 30, butter 10, salt 0.5
     names: { es: bolón }
@@ -77,7 +77,7 @@ dishes:
   sopa de caracol:
     course: main
     method: stewed
-    english: Conch and coconut soup
+    english: conch and coconut soup
     defining: conch 125, coconut milk 140
     usual: fish stock 170, cassava 75, plantain 65, sofrito 42, salt 3
     occasional: butter

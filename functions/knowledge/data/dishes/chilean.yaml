@@ -4,7 +4,7 @@ dishes:
   pastel de choclo:
     course: main
     method: baked
-    english: Corn and meat pie
+    english: corn and meat pie
     defining: corn 230
     usual: ground beef 90, chicken 55, onion 65, egg 26, milk 42, butter 13, olive 9, sugar 7, salt 2.5
     occasional: raisin
@@ -26,7 +26,7 @@ dishes:
 
   completo italiano:
     course: main
-    english: Hot dog with avocado and mayonnaise
+    english: hot dog with avocado and mayonnaise
     defining: hot dog bun 75, frankfurter 65, avocado 60
     usual: tomato 50, mayonnaise 34
     occasional: sauerkraut
@@ -34,21 +34,21 @@ dishes:
   chacarero:
     course: main
     method: grilled
-    english: Steak and green bean sandwich
+    english: steak and green bean sandwich
     defining: bread roll 105, beef 125, green bean 55
     usual: tomato 48, green chili 8, mayonnaise 16
 
   barros luco:
     course: main
     method: grilled
-    english: Steak and cheese sandwich
+    english: steak and cheese sandwich
     defining: bread roll 105, beef 125, cheese 60
     usual: butter 7
 
   chorrillana:
     course: main
     method: deep-fried
-    english: Fries with beef, onion and egg
+    english: fries with beef, onion and egg
     defining: french fries 290, beef 125
     usual: onion 75, egg 100, vegetable oil 11
     occasional: sausage
@@ -57,21 +57,21 @@ dishes:
   porotos granados:
     course: main
     method: stewed
-    english: Bean, corn and squash stew
+    english: bean, corn and squash stew
     defining: borlotti bean 210, pumpkin 105, corn 85
     usual: onion 32, vegetable oil 12, basil 3, water 90, salt 3
 
   charquicán:
     course: main
     method: stewed
-    english: Potato and squash hash
+    english: potato and squash hash
     defining: potato 190, pumpkin 110
     usual: ground beef 90, corn 32, onion 32, egg 52, vegetable oil 13, salt 2
 
   curanto:
     course: main
     method: steamed
-    english: Shellfish and meat bake
+    english: shellfish and meat bake
     defining: mussel 90, clam 65
     usual: smoked pork 80, chicken 85, chorizo 50, potato 170
     occasional: wheat flour
@@ -79,7 +79,7 @@ dishes:
   caldillo de congrio:
     course: main
     method: stewed
-    english: Conger eel soup
+    english: conger eel soup
     defining: conger eel 190, fish stock 250
     usual: potato 115, sofrito 60, white wine 32, salt 2
     occasional: cream
@@ -88,7 +88,7 @@ dishes:
     course: starter
     method: baked
     main: razor clam
-    english: Clams baked with parmesan
+    english: clams baked with parmesan
     defining: razor clam 100, parmesan 32
     usual: butter 15, white wine 16, cream 16
     names: { es: conchitas a la parmesana }
@@ -96,7 +96,7 @@ dishes:
   pastel de jaiba:
     course: main
     method: baked
-    english: Crab gratin
+    english: crab gratin
     defining: crab 140
     usual: bread 42, milk 75, cream 48, parmesan 20, onion 32, butter 13
     names: { es: chupe de jaiba }
@@ -118,6 +118,6 @@ dishes:
 
   mote con huesillo:
     course: drink
-    english: Peach and wheat drink
+    english: peach and wheat drink
     defining: wheat 60, peach 60
     usual: water 210, brown sugar 38

@@ -77,6 +77,7 @@ dishes:
     usual: cucumber 190, cold dish dressing 32, cilantro 4
     names: { zh: 凉拌 | 拌 | 凉菜 | 冷盘 | 冷菜 | 炝拌 | 冷拼 | 温拌 | 巧拌 | 捞拌 | 舂 | 爽拌 | 手拍 }
   rice with topping:
+    english: Chinese rice plate
     course: main
     generic: true
     main: pork

@@ -12,21 +12,21 @@ dishes:
   ropa vieja:
     course: main
     method: stewed
-    english: Shredded beef in tomato sauce
+    english: shredded beef in tomato sauce
     defining: flank steak 175
     usual: sofrito 115, olive 10, white wine 18, rice 170, salt 1
 
   vaca frita:
     course: main
     method: pan-fried
-    english: Crispy shredded beef
+    english: crispy shredded beef
     defining: flank steak 180
     usual: onion 65, mojo 26, rice 170, salt 1.5
 
   lechón asado:
     course: main
     method: roasted
-    english: Garlic and citrus roast pork
+    english: garlic and citrus roast pork
     defining: pork shoulder 220
     usual: mojo 32, onion 38, salt 1.5
     names: { en: pernil | mojo pork, es: pernil asado | masitas de puerco }
@@ -34,7 +34,7 @@ dishes:
   bistec de palomilla:
     course: main
     method: pan-fried
-    english: Thin steak with onions
+    english: thin steak with onions
     defining: rump 185
     usual: onion 60, mojo 22
     names: { es: palomilla }
@@ -42,7 +42,7 @@ dishes:
   arroz con pollo:
     course: main
     method: stewed
-    english: Chicken with rice
+    english: chicken with rice
     defining: rice 260, chicken 175
     usual: sofrito 65, pea 22, vegetable oil 10, chicken stock 40, salt 3.5
     occasional: beer, cheese
@@ -50,13 +50,13 @@ dishes:
   arroz a la cubana:
     course: main
     method: pan-fried
-    english: Rice with fried egg and tomato
+    english: rice with fried egg and tomato
     defining: rice 220, egg 105, tomato sauce 85
     usual: plantain 65, vegetable oil 15, salt 3
 
   moros y cristianos:
     course: side
-    english: Black beans and rice
+    english: black beans and rice
     defining: rice 135, black bean 75
     usual: sofrito 20, lard 6, salt 1
     occasional: bacon
@@ -73,14 +73,14 @@ dishes:
   yuca con mojo:
     course: side
     method: boiled
-    english: Cassava with garlic sauce
+    english: cassava with garlic sauce
     defining: cassava 175, mojo 28
     usual: onion 18, salt 1
 
   tostones:
     course: side
     method: deep-fried
-    english: Twice-fried green plantain
+    english: twice-fried green plantain
     defining: plantain 140
     usual: vegetable oil 19, salt 1
     occasional: mojo
@@ -96,7 +96,7 @@ dishes:
   pastelito de guayaba:
     course: dessert
     method: baked
-    english: Guava pastry
+    english: guava pastry
     defining: puff pastry 55, guava 22
     usual: sugar 15, cream cheese 16
     names: { es: pastelitos }

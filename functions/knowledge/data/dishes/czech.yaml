@@ -23,7 +23,7 @@ dishes:
   svíčková:
     course: main
     method: stewed
-    english: Beef in cream sauce with dumplings
+    english: beef in cream sauce with dumplings
     defining: beef 125, cream 65
     usual: carrot 42, celeriac 32, onion 24, beef stock 75, wheat flour 10, butter 11, sugar 7, mustard 3, houskový knedlík 160, lingonberry 16, salt 1.5
     occasional: bacon
@@ -32,7 +32,7 @@ dishes:
   vepřo knedlo zelo:
     course: main
     method: roasted
-    english: Roast pork with dumplings and cabbage
+    english: roast pork with dumplings and cabbage
     defining: pork shoulder 150, houskový knedlík 160, sauerkraut 150
     usual: gravy 50, lard 10, sugar 6
     names: { cs: vepřo-knedlo-zelo | moravský vrabec }
@@ -50,7 +50,7 @@ dishes:
   pečená kachna:
     course: main
     method: roasted
-    english: Roast duck with cabbage and dumplings
+    english: roast duck with cabbage and dumplings
     defining: duck 240
     usual: braised red cabbage 150, bramborový knedlík 170, salt 2.5
     names: { cs: pečené kachní stehno | pečená kačica }
@@ -58,7 +58,7 @@ dishes:
   pečené koleno:
     course: main
     method: roasted
-    english: Roast pork knee
+    english: roast pork knee
     defining: pork knuckle 400
     usual: mustard 22, horseradish 16, rye bread 80
     occasional: beer
@@ -67,7 +67,7 @@ dishes:
   smažený sýr:
     course: main
     method: deep-fried
-    english: Fried cheese
+    english: fried cheese
     defining: edam 125, breading 52
     usual: vegetable oil 24, tartar sauce 42
     names: { en: rántott sajt, pl: ser smażony, cs: smažák | vyprážaný syr | smažený eidam | smažená gouda | smažený ementál | smažené sýry }
@@ -75,7 +75,7 @@ dishes:
   smažený hermelín:
     course: main
     method: deep-fried
-    english: Fried camembert
+    english: fried camembert
     defining: camembert 115, breading 45
     usual: vegetable oil 21, tartar sauce 36
     occasional: lingonberry
@@ -84,14 +84,14 @@ dishes:
   smažený květák:
     course: main
     method: deep-fried
-    english: Breaded cauliflower
+    english: breaded cauliflower
     defining: cauliflower 200, breading 68
     usual: vegetable oil 30, tartar sauce 36, salt 0.5
 
   smažený kapr:
     course: main
     method: pan-fried
-    english: Fried carp with potato salad
+    english: fried carp with potato salad
     defining: carp 180, breading 52
     usual: vegetable oil 25, potato salad 190, salt 0.5
     names: { cs: kapří hranolky }
@@ -99,7 +99,7 @@ dishes:
   rajská omáčka:
     course: main
     method: stewed
-    english: Beef in sweet tomato sauce
+    english: beef in sweet tomato sauce
     defining: tomato paste 38
     usual: beef 110, beef stock 170, wheat flour 13, butter 13, sugar 13, root vegetable 28, houskový knedlík 160, salt 1
     occasional: gingerbread
@@ -108,7 +108,7 @@ dishes:
   znojemská pečeně:
     course: main
     method: stewed
-    english: Beef in gherkin sauce
+    english: beef in gherkin sauce
     defining: beef 140, pickle 48
     usual: gravy 135, bacon 13, rice 180
     names: { cs: znojemská }
@@ -116,21 +116,21 @@ dishes:
   kuře na paprice:
     course: main
     method: stewed
-    english: Chicken in paprika cream
+    english: chicken in paprika cream
     defining: chicken 190, paprika 5, cream 60
     usual: onion 38, chicken stock 100, wheat flour 10, butter 12, houskový knedlík 150, salt 2.5
 
   hovězí na česneku:
     course: main
     method: stewed
-    english: Garlic beef with spinach
+    english: garlic beef with spinach
     defining: beef 145, garlic 10
     usual: gravy 105, creamed spinach 115, bramborový knedlík 150
 
   plněné bramborové knedlíky:
     course: main
     method: boiled
-    english: Dumplings filled with smoked pork
+    english: dumplings filled with smoked pork
     defining: bramborový knedlík 240, smoked pork 85
     usual: sauerkraut 130, fried onion 12, lard 8
     names: { cs: knedlíky s uzeným }
@@ -138,7 +138,7 @@ dishes:
   katův šleh:
     course: main
     method: pan-fried
-    english: Spicy pork strips
+    english: spicy pork strips
     defining: pork 160
     usual: bell pepper 55, onion 42, pickle 26, ketchup 32, chili 4, vegetable oil 15
     occasional: soy sauce, wheat flour
@@ -146,7 +146,7 @@ dishes:
   ďábelská topinka:
     course: starter
     method: pan-fried
-    english: Fried bread with spicy meat
+    english: fried bread with spicy meat
     defining: rye bread 75
     usual: pork 75, bell pepper 32, onion 24, ketchup 22, edam 20, vegetable oil 17
     names: { cs: ďábelská směs | topinka s masovou směsí }
@@ -154,7 +154,7 @@ dishes:
   čočka na kyselo:
     course: main
     method: stewed
-    english: Sour lentils with egg
+    english: sour lentils with egg
     defining: lentil 250
     usual: egg 52, onion 30, wheat flour 8, lard 12, vinegar 8, pickle 38, salt 0.5
     occasional: kielbasa
@@ -162,7 +162,7 @@ dishes:
   francouzské brambory:
     course: main
     method: baked
-    english: Potato, sausage and egg bake
+    english: potato, sausage and egg bake
     defining: potato 270
     usual: kielbasa 75, egg 70, cream 48, onion 28
     occasional: pickle
@@ -171,41 +171,41 @@ dishes:
   holandský řízek:
     course: main
     method: pan-fried
-    english: Breaded pork and cheese patty
+    english: breaded pork and cheese patty
     defining: ground pork 135, edam 35, breading 45
     usual: vegetable oil 22, mashed potatoes 190
 
   kuřecí kapsa:
     course: main
     method: pan-fried
-    english: Chicken stuffed with ham and cheese
+    english: chicken stuffed with ham and cheese
     defining: chicken breast 175
     usual: ham 28, edam 32, vegetable oil 13, wheat flour 6
     occasional: blue cheese
 
   utopenec:
     course: starter
-    english: Pickled sausage
+    english: pickled sausage
     defining: bologna 105
     usual: pickled onion 42, vinegar 14, rye bread 55
     names: { cs: utopenci }
 
   nakládaný hermelín:
     course: starter
-    english: Marinated camembert
+    english: marinated camembert
     defining: camembert 105
     usual: vegetable oil 22, onion 22, garlic 3, pepperoncini 12, rye bread 60
 
   tlačenka s cibulí:
     course: starter
-    english: Brawn with onion
+    english: brawn with onion
     defining: head cheese 125
     usual: onion 32, vinegar 11, rye bread 60
 
   česnečka:
     course: soup
     method: boiled
-    english: Garlic soup
+    english: garlic soup
     defining: garlic 11
     usual: beef stock 250, potato 55, crouton 16, edam 16, lard 5
     occasional: egg, ham
@@ -214,14 +214,14 @@ dishes:
   kulajda:
     course: soup
     method: boiled
-    english: Creamy dill and mushroom soup
+    english: creamy dill and mushroom soup
     defining: mushroom 42, sour cream 50, dill 3
     usual: potato 65, vegetable stock 170, egg 42, wheat flour 9, butter 8, salt 1
 
   bramboračka:
     course: soup
     method: boiled
-    english: Potato and mushroom soup
+    english: potato and mushroom soup
     defining: potato 95
     usual: mushroom 24, carrot 22, celeriac 16, vegetable stock 190, wheat flour 8, butter 8, marjoram 0.4, salt 1
     names: { cs: bramborová polévka | bramboračka | bramborová s houbami }
@@ -229,7 +229,7 @@ dishes:
   zelňačka:
     course: soup
     method: boiled
-    english: Sauerkraut soup
+    english: sauerkraut soup
     defining: sauerkraut 85
     usual: kielbasa 35, potato 50, beef stock 170, sour cream 24, wheat flour 7
     names: { cs: zelná polévka | kapustnica | kyselica }
@@ -237,7 +237,7 @@ dishes:
   dršťková polévka:
     course: soup
     method: stewed
-    english: Tripe soup
+    english: tripe soup
     defining: tripe 85
     usual: beef stock 230, onion 22, wheat flour 11, lard 10, paprika 2, marjoram 0.4
     names: { cs: dršťková | dršťkovka | držková }
@@ -245,14 +245,14 @@ dishes:
   frankfurtská polévka:
     course: soup
     method: boiled
-    english: Frankfurter soup
+    english: frankfurter soup
     defining: frankfurter 45
     usual: potato 65, beef stock 200, cream 22, wheat flour 9, paprika 2, butter 7
 
   hovězí vývar s nudlemi:
     course: soup
     method: boiled
-    english: Beef broth with noodles
+    english: beef broth with noodles
     defining: beef stock 280, egg noodles 42
     usual: beef 24, carrot 20, salt 0.5
     names: { de: rindsuppe, cs: hovězí polévka }
@@ -268,7 +268,7 @@ dishes:
   trdelník:
     course: dessert
     method: baked
-    english: Chimney cake
+    english: chimney cake
     defining: sweet yeast dough 105
     usual: sugar 18, cinnamon 1, walnut 6
     occasional: ice cream
@@ -285,7 +285,7 @@ dishes:
 
   horké maliny:
     course: dessert
-    english: Hot raspberries with ice cream
+    english: hot raspberries with ice cream
     defining: raspberry 90, ice cream 100
     usual: whipped cream 26, sugar 11
     names: { de: heiße liebe, cs: horká láska }
@@ -293,7 +293,7 @@ dishes:
   vepřové na houbách:
     course: main
     method: stewed
-    english: Pork with mushrooms
+    english: pork with mushrooms
     defining: pork 145, mushroom 65
     usual: gravy 110, rice 180, salt 1.5
     occasional: cream
@@ -301,14 +301,14 @@ dishes:
   štěpánská pečeně:
     course: main
     method: stewed
-    english: Beef stuffed with egg
+    english: beef stuffed with egg
     defining: beef 135, egg 32
     usual: gravy 125, bacon 14, rice 180
 
   hamburská kýta:
     course: main
     method: stewed
-    english: Pork in cream and gherkin sauce
+    english: pork in cream and gherkin sauce
     defining: pork 130, cream sauce 150
     usual: bologna 24, pickle 22, houskový knedlík 160
     names: { cs: hamburská vepřová kýta }
@@ -317,7 +317,7 @@ dishes:
     course: main
     method: pan-fried
     main: pork
-    english: Pan-fried meat strips
+    english: pan-fried meat strips
     usual: pork 160, bell pepper 48, onion 42, leek 22, vegetable oil 16, soy sauce 9, cornstarch 5
     occasional: egg white
     names: { cs: pikantní směs }
@@ -331,7 +331,7 @@ dishes:
 
   hrachová kaše:
     course: main
-    english: Pea purée with smoked pork
+    english: pea purée with smoked pork
     defining: split pea 260
     usual: smoked pork 70, fried onion 12, lard 9, pickle 32
     occasional: wheat flour
@@ -339,7 +339,7 @@ dishes:
   špekáčky na pivu:
     course: starter
     method: baked
-    english: Sausages baked in beer
+    english: sausages baked in beer
     defining: kielbasa 160, beer 55
     usual: onion 48, ketchup 24, rye bread 60
     names: { cs: buřty na pivu }
@@ -347,28 +347,28 @@ dishes:
   smažené olomoucké tvarůžky:
     course: main
     method: deep-fried
-    english: Fried Olomouc cheese
+    english: fried Olomouc cheese
     defining: cheese 105, breading 48
     usual: vegetable oil 21, tartar sauce 36
     names: { cs: smažené tvarůžky }
 
   smažená brokolice:
     like: breaded vegetables
-    english: Breaded broccoli
+    english: breaded broccoli
     defining: broccoli 190
     usual: vegetable 0
     names: { cs: smažená brokolice }
 
   smažený celer:
     like: breaded vegetables
-    english: Breaded celeriac
+    english: breaded celeriac
     defining: celeriac 180
     usual: vegetable 0
     names: { cs: smažený celer | celerový řízek, de: sellerieschnitzel | gebackener sellerie }
 
   smažená cuketa:
     like: breaded vegetables
-    english: Breaded courgette
+    english: breaded courgette
     defining: zucchini 190
     usual: vegetable 0
     names: { cs: smažená cuketa | cuketový řízek, de: zucchinischnitzel }
@@ -376,7 +376,7 @@ dishes:
   hrstková polévka:
     course: soup
     method: boiled
-    english: Mixed pulse soup
+    english: mixed pulse soup
     defining: lentil 35, split pea 35, white bean 35
     usual: barley 25, vegetable stock 180, wheat flour 6, lard 6, garlic 2
     occasional: smoked pork
@@ -385,7 +385,7 @@ dishes:
   zabijačková polévka:
     course: soup
     method: boiled
-    english: Pork blood soup with barley
+    english: pork blood soup with barley
     defining: pork 35, blood 25, barley 45
     usual: beef stock 200, lard 6, garlic 2, marjoram 0.3
     names: { cs: zabijačková | prdelačka }
@@ -393,7 +393,7 @@ dishes:
   kyselo:
     course: soup
     method: boiled
-    english: Sourdough and mushroom soup
+    english: sourdough and mushroom soup
     defining: rye flour 18, mushroom 25
     usual: potato 65, egg 26, water 190, butter 8, salt 2
     occasional: cream
@@ -403,7 +403,7 @@ dishes:
     course: main
     method: boiled
     main: beef
-    english: Meat in horseradish cream sauce
+    english: meat in horseradish cream sauce
     defining: horseradish 14, bechamel 160
     usual: beef 110, cream 30, houskový knedlík 150
     names: { cs: křenovka | křenová omáčka }
@@ -411,7 +411,7 @@ dishes:
   smažená niva:
     course: main
     method: deep-fried
-    english: Breaded blue cheese
+    english: breaded blue cheese
     defining: blue cheese 120, breading 55
     usual: vegetable oil 24
     occasional: tartar sauce
@@ -421,7 +421,7 @@ dishes:
     course: main
     method: deep-fried
     main: white fish
-    english: Breaded fish fillet
+    english: breaded fish fillet
     defining: white fish 150, breading 50
     usual: vegetable oil 22, lemon 10, salt 1
     names: { cs: smažené filé | smažené rybí filé | smažená treska | rybí řízek }
@@ -429,7 +429,7 @@ dishes:
   smažená játra:
     course: main
     method: deep-fried
-    english: Breaded liver
+    english: breaded liver
     defining: liver 150, breading 52
     usual: vegetable oil 24, salt 1
     occasional: tartar sauce
@@ -438,7 +438,7 @@ dishes:
   cmunda:
     course: main
     method: pan-fried
-    english: Potato pancake with smoked pork
+    english: potato pancake with smoked pork
     defining: potato pancakes 220, smoked pork 95
     usual: sauerkraut 110
     names: { cs: cmunda po kaplicku }
@@ -446,7 +446,7 @@ dishes:
   houbový kuba:
     course: main
     method: baked
-    english: Barley and mushroom bake
+    english: barley and mushroom bake
     defining: barley 240, mushroom 70
     usual: lard 20, onion 30, garlic 5, salt 2
     names: { cs: kuba }
@@ -454,7 +454,7 @@ dishes:
   jitrnice:
     course: main
     method: boiled
-    english: Liver and bread sausage
+    english: liver and bread sausage
     defining: pork 100, pork liver 40, bread 40
     usual: lard 14, garlic 3, salt 2
     occasional: barley
@@ -464,7 +464,7 @@ dishes:
     course: main
     method: pan-fried
     main: pork loin
-    english: Cutlet in potato batter
+    english: cutlet in potato batter
     defining: potato pancakes 170
     usual: pork loin 140, salt 1
     names: { cs: ondráš | v bramboráku | v bramborákovém těstíčku }
@@ -472,7 +472,7 @@ dishes:
   květákový mozeček:
     course: main
     method: pan-fried
-    english: Cauliflower scrambled with egg
+    english: cauliflower scrambled with egg
     defining: cauliflower 210, egg 100
     usual: butter 18, onion 25, salt 1.5
     names: { cs: mozeček }
@@ -480,14 +480,14 @@ dishes:
   hemenex:
     course: main
     method: pan-fried
-    english: Ham and eggs
+    english: ham and eggs
     defining: egg 150, ham 75
     usual: butter 10
     occasional: bread
 
   španělský ptáček:
     like: rinderroulade
-    english: Beef roll with egg and sausage
+    english: beef roll with egg and sausage
     defining: egg 28
     usual: frankfurter 22
     names: { cs: španělský ptáček | ptáček }
@@ -505,7 +505,7 @@ dishes:
   škubánky:
     course: main
     method: pan-fried
-    english: Potato and flour dumplings
+    english: potato and flour dumplings
     defining: potato 240, wheat flour 50
     usual: butter 25, salt 1
     occasional: poppy seed, sugar
@@ -514,7 +514,7 @@ dishes:
   laskonka:
     course: dessert
     method: baked
-    english: Nut meringue sandwich
+    english: nut meringue sandwich
     defining: meringue 24, buttercream 26
     usual: walnut 8, desiccated coconut 4
     occasional: wheat flour
@@ -523,20 +523,20 @@ dishes:
   rakvička:
     course: dessert
     method: baked
-    english: Egg wafer with whipped cream
+    english: egg wafer with whipped cream
     defining: egg yolk 12, sugar 14
     usual: whipped cream 30, wheat flour 4
     names: { cs: rakvičky }
 
   indiánek:
     course: dessert
-    english: Chocolate-coated meringue cake
+    english: chocolate-coated meringue cake
     defining: sponge 18, meringue 30
     usual: dark chocolate 14
 
   likérová špička:
     course: dessert
-    english: Egg liqueur cream cone
+    english: egg liqueur cream cone
     defining: sponge 14, buttercream 32, egg liqueur 10
     usual: dark chocolate 12
     names: { cs: koňaková špička }
@@ -545,7 +545,7 @@ dishes:
     course: dessert
     method: deep-fried
     pieces: 2
-    english: Doughnuts with jam and quark
+    english: doughnuts with jam and quark
     defining: doughnut dough 110
     usual: jam 35, quark 30, sour cream 22
     names: { cs: vdolek | vdolečky | bavorské vdolky }
@@ -553,7 +553,7 @@ dishes:
   sýrové uhlíky:
     course: starter
     method: deep-fried
-    english: Breaded cheese bites
+    english: breaded cheese bites
     defining: cheese 80, breading 40
     usual: vegetable oil 16
     occasional: jalapeño
@@ -562,7 +562,7 @@ dishes:
   bublanina:
     course: dessert
     method: baked
-    english: Fruit sponge
+    english: fruit sponge
     defining: sponge 80
     usual: fruit 45
     names: { cs: litá buchta | hrnková buchta }
@@ -570,7 +570,7 @@ dishes:
   vosí hnízda:
     course: dessert
     pieces: 3
-    english: No-bake eggnog cones
+    english: no-bake eggnog cones
     defining: ladyfinger 22, butter 16
     usual: sugar 16, egg liqueur 5, walnut 6
     names: { cs: včelí úlky }
@@ -589,20 +589,20 @@ dishes:
     course: main
     method: stewed
     main: beef
-    english: Strips of meat in pepper sauce
+    english: strips of meat in pepper sauce
     usual: beef 160, onion 55, bell pepper 45, tomato paste 14, bacon 14, wheat flour 7, lard 8, salt 2
     occasional: sour cream
 
   žemlovka s tvarohem:
     course: dessert
     method: baked
-    english: Bread pudding with quark
+    english: bread pudding with quark
     defining: bread roll 70, milk 100, quark 55
     usual: egg 35, apple 80, sugar 22, butter 12
     occasional: raisin
 
   olomoucký řízek:
     like: schnitzel
-    english: Schnitzel filled with ripe cheese
+    english: schnitzel filled with ripe cheese
     defining: cheese 45
     names: { cs: hanácký řízek | brněnský řízek | lázeňský řízek }

@@ -14,14 +14,14 @@ dishes:
   stjerneskud:
     course: main
     method: pan-fried
-    english: Fish and shrimp open sandwich
+    english: fish and shrimp open sandwich
     defining: plaice 130, shrimp 50
     usual: toast 45, breading 24, marie rose sauce 34, fish roe 7, asparagus 24, butter 12
 
   flæskesteg:
     course: main
     method: roasted
-    english: Roast pork with crackling
+    english: roast pork with crackling
     defining: pork loin 170, pork rind 14
     usual: potato 170, braised red cabbage 100, gravy 80, sugar 11, salt 1
     names: { en: flaeskesteg }
@@ -29,7 +29,7 @@ dishes:
   stegt flæsk:
     course: main
     method: pan-fried
-    english: Fried pork with parsley sauce
+    english: fried pork with parsley sauce
     defining: pork belly 160
     usual: potato 210, parsley sauce 120
 
@@ -37,14 +37,14 @@ dishes:
     course: starter
     method: baked
     pieces: 2
-    english: Chicken and asparagus tartlets
+    english: chicken and asparagus tartlets
     defining: puff pastry 42
     usual: chicken 65, asparagus 35, bechamel 90
 
   pariserbøf:
     course: main
     method: pan-fried
-    english: Beef patty on toast
+    english: beef patty on toast
     defining: ground beef 165, bread 42
     usual: egg yolk 18, caper 9, beet 28, onion 20, horseradish 5, butter 16
 
@@ -68,6 +68,6 @@ dishes:
 
   risalamande:
     course: dessert
-    english: Almond rice pudding
+    english: almond rice pudding
     defining: rice pudding 120, whipped cream 42, almond 12
     usual: sour cherry 36

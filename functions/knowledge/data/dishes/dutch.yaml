@@ -6,7 +6,7 @@ dishes:
     course: snack
     method: deep-fried
     pieces: 6
-    english: Fried beef ragout balls
+    english: fried beef ragout balls
     defining: breading 36, beef 32
     usual: beef stock 52, butter 12, wheat flour 12, vegetable oil 15, mustard 12
     occasional: gelatin
@@ -25,27 +25,27 @@ dishes:
 
   satékroket:
     like: kroket
-    english: Satay croquette
+    english: satay croquette
     defining: satay sauce 20
 
   frikandel:
     course: snack
     method: deep-fried
     pieces: 1
-    english: Skinless fried sausage
+    english: skinless fried sausage
     usual: ground chicken 48, ground pork 20, breadcrumbs 8, vegetable oil 8
     occasional: soy protein, milk, egg, mustard, celery
     names: { fr: fricadelle, nl: frikadel | fricandel | frikandellen }
 
   frikandel speciaal:
     like: frikandel
-    english: Fried sausage with sauces and onion
+    english: fried sausage with sauces and onion
     defining: mayonnaise 20, curry ketchup 20, onion 16
 
   kaassoufflé:
     course: snack
     method: deep-fried
-    english: Fried cheese pastry
+    english: fried cheese pastry
     defining: gouda 26, wheat flour 22
     usual: breading 14, vegetable oil 12
     names: { nl: kaassouffle }
@@ -53,7 +53,7 @@ dishes:
   bamischijf:
     course: snack
     method: deep-fried
-    english: Fried noodle patty
+    english: fried noodle patty
     defining: egg noodles 62, breading 24
     usual: vegetable 14, sweet soy sauce 5, vegetable oil 11
     occasional: pork, celery
@@ -62,7 +62,7 @@ dishes:
   nasischijf:
     course: snack
     method: deep-fried
-    english: Fried rice patty
+    english: fried rice patty
     defining: rice 62, breading 24
     usual: vegetable 14, sweet soy sauce 5, vegetable oil 11
     occasional: pork, celery
@@ -71,7 +71,7 @@ dishes:
   berenklauw:
     course: snack
     method: deep-fried
-    english: Meatball and onion skewer
+    english: meatball and onion skewer
     defining: meatball mix 110, onion 35
     usual: satay sauce 40, vegetable oil 9
     names: { nl: berenhap | berehap }
@@ -79,7 +79,7 @@ dishes:
   kipstaaf:
     course: snack
     method: deep-fried
-    english: Crumbed chicken stick
+    english: crumbed chicken stick
     defining: ground chicken 52, breading 18
     usual: cornflakes 7, vegetable oil 10
     occasional: soy protein
@@ -97,7 +97,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 10
-    english: Mixed fried bar snacks
+    english: mixed fried bar snacks
     usual: bitterballen 90, frikandel 50, kaassoufflé 45, chicken nuggets 45, mayonnaise 20
     occasional: bamischijf
     names: { nl: borrelhapjes | borrelmix }
@@ -105,7 +105,7 @@ dishes:
   patatje oorlog:
     course: snack
     method: deep-fried
-    english: Fries with peanut sauce and mayonnaise
+    english: fries with peanut sauce and mayonnaise
     defining: french fries 200, satay sauce 48, mayonnaise 32
     usual: onion 16
     names: { nl: patat oorlog | friet oorlog | oorlog }
@@ -113,7 +113,7 @@ dishes:
   patat speciaal:
     course: snack
     method: deep-fried
-    english: Fries with mayonnaise, ketchup and onion
+    english: fries with mayonnaise, ketchup and onion
     defining: french fries 200, mayonnaise 32, curry ketchup 28
     usual: onion 16
     names: { nl: friet speciaal | patatje speciaal }
@@ -122,7 +122,7 @@ dishes:
     course: main
     method: baked
     main: chicken thigh
-    english: Fries with shawarma and cheese
+    english: fries with shawarma and cheese
     defining: french fries 220, gouda 55
     usual: chicken thigh 160, lettuce 45, tomato 32, creamy garlic sauce 50, vegetable oil 9
     occasional: sambal, soy protein
@@ -131,7 +131,7 @@ dishes:
     course: main
     method: boiled
     main: kale
-    english: Mash with greens and smoked sausage
+    english: mash with greens and smoked sausage
     defining: mashed potatoes 300
     usual: kale 120, kielbasa 110, bacon 18, gravy 45
     names: { nl: boerenkoolstamppot | andijviestamppot | zuurkoolstamppot }
@@ -139,14 +139,14 @@ dishes:
   hutspot:
     course: main
     method: boiled
-    english: Carrot and onion mash with beef
+    english: carrot and onion mash with beef
     defining: mashed potatoes 250, carrot 125, onion 65
     usual: beef chuck 100, gravy 50, salt 1.5
 
   hachee:
     course: main
     method: stewed
-    english: Beef and onion stew
+    english: beef and onion stew
     defining: beef chuck 175, onion 125
     usual: beef stock 100, butter 17, wheat flour 10, vinegar 9, salt 1
     occasional: gingerbread
@@ -163,20 +163,20 @@ dishes:
 
   mosterdsoep:
     like: cream soup
-    english: Mustard soup
+    english: mustard soup
     defining: wholegrain mustard 18
     usual: bacon 12, leek 22
 
   uitsmijter:
     course: main
     method: pan-fried
-    english: Fried eggs on bread with ham and cheese
+    english: fried eggs on bread with ham and cheese
     defining: egg 155, bread 90
     usual: ham 45, gouda 42, butter 14
 
   broodje gezond:
     course: main
-    english: Cheese, ham and salad roll
+    english: cheese, ham and salad roll
     defining: bread roll 85, gouda 32
     usual: ham 30, egg 32, tomato 28, cucumber 22, lettuce 14, butter 7
     occasional: mayonnaise
@@ -185,7 +185,7 @@ dishes:
   filet américain:
     course: snack
     method: raw
-    english: Raw beef spread on a roll
+    english: raw beef spread on a roll
     defining: ground beef 60
     usual: mayonnaise 16, mustard 3, worcestershire sauce 2, onion 9, bread roll 60
     occasional: egg, caper
@@ -202,7 +202,7 @@ dishes:
   kibbeling:
     course: snack
     method: deep-fried
-    english: Battered fish bites
+    english: battered fish bites
     defining: cod 150, batter 58
     usual: vegetable oil 24, tartar sauce 38, salt 0.5
     names: { nl: visfriet | visfrietjes | visnuggets }
@@ -210,7 +210,7 @@ dishes:
   hollandse nieuwe:
     course: snack
     method: raw
-    english: Soused herring
+    english: soused herring
     defining: herring 80
     usual: onion 16, pickle 16
 
@@ -218,14 +218,14 @@ dishes:
     course: dessert
     method: pan-fried
     pieces: 10
-    english: Mini pancakes
+    english: mini pancakes
     defining: pancake batter 125
     usual: butter 18, powdered sugar 15, buckwheat flour 8
     names: { en: mini pancakes }
 
   stroopwafel:
     course: dessert
-    english: Syrup waffle
+    english: syrup waffle
     defining: wheat flour 15, golden syrup 12
     usual: butter 8, sugar 5, egg 2
     occasional: soy
@@ -249,28 +249,28 @@ dishes:
 
   bossche bol:
     course: dessert
-    english: Chocolate cream puff
+    english: chocolate cream puff
     defining: choux pastry 38, whipped cream 85, dark chocolate 28
     names: { nl: moorkop }
 
   gevulde koek:
     course: dessert
     method: baked
-    english: Almond-filled biscuit
+    english: almond-filled biscuit
     defining: sweet pastry 42, marzipan 22
     usual: almond 2
 
   patatje mayo:
     course: snack
     method: deep-fried
-    english: Fries with mayonnaise
+    english: fries with mayonnaise
     defining: french fries 200, mayonnaise 36
     names: { nl: patat mayo | frietje mayo | patat met mayo | patatje met }
 
   patatje stoofvlees:
     course: main
     method: deep-fried
-    english: Fries with beef stew
+    english: fries with beef stew
     defining: french fries 210, carbonnade flamande 170
     usual: mayonnaise 22
     names: { nl: friet stoofvlees | frietje stoofvlees | friet stoof | frietje stoof | patat stoof }
@@ -278,7 +278,7 @@ dishes:
   mexicano snack:
     course: snack
     method: deep-fried
-    english: Spicy fried meat slab
+    english: spicy fried meat slab
     usual: ground chicken 62, ground beef 42, breadcrumbs 13, vegetable oil 11, paprika 1
     occasional: soy protein, celery, mustard
     names: { nl: mexicano }
@@ -286,7 +286,7 @@ dishes:
   viandel:
     course: snack
     method: deep-fried
-    english: Battered meat stick
+    english: battered meat stick
     usual: ground chicken 44, ground pork 16, batter 22, vegetable oil 10
     occasional: soy protein, celery
     names: { nl: pikanto | sitostick | smulrol | loempidel | shoarmarol | zeestick | goulashstaaf | picanto }
@@ -295,7 +295,7 @@ dishes:
     course: snack
     method: deep-fried
     pieces: 6
-    english: Spicy mini beef rolls
+    english: spicy mini beef rolls
     defining: wheat flour 36, ground beef 52
     usual: water 16, chili 4, vegetable oil 13, soy sauce 4
     occasional: egg
@@ -303,33 +303,33 @@ dishes:
   frikandelbroodje:
     course: snack
     method: baked
-    english: Sausage pastry with curry ketchup
+    english: sausage pastry with curry ketchup
     defining: puff pastry 62, frikandel 70
     usual: curry ketchup 14
 
   kaasbroodje:
     course: snack
     method: baked
-    english: Cheese pastry
+    english: cheese pastry
     defining: puff pastry 58, gouda 32
     usual: bechamel 14
     names: { nl: kaasstengel }
 
   twaalfuurtje:
     course: main
-    english: Lunch plate with croquette and egg
+    english: lunch plate with croquette and egg
     usual: bread 90, kroket 80, egg 52, ham 26, gouda 24, huzarensalade 55, butter 9
     names: { nl: 12-uurtje }
 
   broodje warm vlees:
     course: main
-    english: Hot pork roll with peanut sauce
+    english: hot pork roll with peanut sauce
     defining: bread roll 80, pork 95
     usual: satay sauce 45
 
   hangop:
     course: dessert
-    english: Strained yogurt dessert
+    english: strained yogurt dessert
     defining: greek yogurt 135
     usual: cream 24, sugar 14, berry 36
     names: { nl: hangop }
@@ -345,7 +345,7 @@ dishes:
   broodje kroket:
     course: snack
     method: deep-fried
-    english: Meat croquette in a roll
+    english: meat croquette in a roll
     defining: kroket 90, bread roll 55
     usual: mustard 8
     occasional: butter
@@ -353,7 +353,7 @@ dishes:
   eierbal:
     course: snack
     method: deep-fried
-    english: Egg in ragout and crumbs
+    english: egg in ragout and crumbs
     defining: egg 52, breading 30
     usual: bechamel 50, curry powder 1, vegetable oil 12
     names: { nl: aaierbal }
@@ -361,7 +361,7 @@ dishes:
   waterfiets:
     course: main
     method: deep-fried
-    english: Fries with two frikandels
+    english: fries with two frikandels
     defining: french fries 200, frikandel 160
     usual: mayonnaise 35, curry ketchup 25, onion 18
     occasional: satay sauce
@@ -370,7 +370,7 @@ dishes:
   koe loe kai:
     course: main
     method: deep-fried
-    english: Battered chicken in sweet and sour sauce
+    english: battered chicken in sweet and sour sauce
     defining: chicken 150, batter 70, sweet and sour sauce 100
     usual: vegetable oil 24
     names: { nl: koeloekai | ku lu kai }
@@ -404,7 +404,7 @@ dishes:
   heri heri:
     course: main
     method: boiled
-    english: Root vegetables with salt cod
+    english: root vegetables with salt cod
     defining: cassava 110, sweet potato 90, plantain 90, salt cod 60
     usual: egg 50, sofrito 45
     names: { nl: her heri }
@@ -412,21 +412,21 @@ dishes:
   ajam pangang:
     course: main
     method: roasted
-    english: Roast chicken in sweet red sauce
+    english: roast chicken in sweet red sauce
     defining: chicken 190, sweet and sour sauce 100
     usual: soy sauce 8, acar 45, vegetable oil 10
     names: { nl: ayam pangang | kip pangang }
 
   vlaflip:
     course: dessert
-    english: Custard with yogurt and syrup
+    english: custard with yogurt and syrup
     defining: custard 100, yogurt 80
     usual: syrup 16
 
   bokkenpootje:
     course: dessert
     method: baked
-    english: Almond meringue finger
+    english: almond meringue finger
     defining: almond 9, meringue 14
     usual: buttercream 10, dark chocolate 7, wheat flour 2
     names: { nl: bokkenpootjes | bokkepootje }
@@ -434,27 +434,27 @@ dishes:
   banketstaaf:
     course: dessert
     method: baked
-    english: Almond paste pastry
+    english: almond paste pastry
     defining: puff pastry 40, marzipan 38
     names: { nl: banketletter | amandelstaaf | amandelbroodje }
 
   gevulde speculaas:
     course: dessert
     method: baked
-    english: Spiced cake with almond paste
+    english: spiced cake with almond paste
     defining: speculoos 40, marzipan 28
     usual: butter 6, egg 4
 
   broodje halfom:
     course: snack
-    english: Liver and salt beef roll
+    english: liver and salt beef roll
     defining: bread roll 55, corned beef 40, beef liver 40
     usual: butter 6
     names: { nl: halfom | half om }
 
   zalmsalade:
     course: starter
-    english: Salmon in mayonnaise
+    english: salmon in mayonnaise
     defining: salmon 65, mayonnaise 32
     usual: potato 35, pickle 10
     occasional: egg
@@ -463,7 +463,7 @@ dishes:
   vissalade:
     course: starter
     main: white fish
-    english: Fish in mayonnaise
+    english: fish in mayonnaise
     defining: mayonnaise 32, white fish 75
     usual: onion 10, pickle 10
     occasional: egg
@@ -471,19 +471,19 @@ dishes:
 
   makreelsalade:
     course: starter
-    english: Mackerel in mayonnaise
+    english: mackerel in mayonnaise
     defining: mackerel 75, mayonnaise 28
     usual: onion 10, pickle 10
 
   broodje pom:
     course: main
-    english: Chicken and taro roll
+    english: chicken and taro roll
     defining: baguette 85, surinamese pom 130
     names: { nl: broodje pom }
 
   borrelplank:
     course: starter
-    english: Sharing board of snacks
+    english: sharing board of snacks
     usual: gouda 55, salami 45, bitterballen 70, olive 25, bread 50, aioli 18
     occasional: nut
     names: { nl: borrelplankje | borrelplateau | borrelplank }
@@ -492,7 +492,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 6
-    english: Curry triangles
+    english: curry triangles
     defining: spring roll wrapper 45
     usual: potato 50, onion 15, curry powder 1, vegetable oil 14, salt 1
     occasional: ground beef, soy sauce
@@ -511,18 +511,18 @@ dishes:
 
   boerenomelet:
     like: omelette
-    english: Omelette with potato and vegetables
+    english: omelette with potato and vegetables
     usual: vegetable 70, potato 50, bacon 20, bread 60
 
   schuimtaart met hazelnoot:
     course: dessert
-    english: Hazelnut meringue cake
+    english: hazelnut meringue cake
     defining: meringue 32, hazelnut 16, buttercream 36
     occasional: wheat flour
     names: { nl: hazelnootschuimtaart | hazelnootgebak | hazelinotaart }
 
   gehaktbal met jus:
     like: gehaktbal
-    english: Meatball in gravy
+    english: meatball in gravy
     usual: gravy 80
     names: { nl: bal uit de jus }

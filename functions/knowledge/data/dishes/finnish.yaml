@@ -4,7 +4,7 @@ dishes:
   lohikeitto:
     course: soup
     method: boiled
-    english: Creamy salmon soup
+    english: creamy salmon soup
     defining: salmon 90, cream 60
     usual: potato 95, fish stock 170, leek 24, carrot 24, butter 8, dill 2, salt 1.5
     names: { en: finnish salmon soup, sv: laxsoppa, ru: финская уха | уха по-фински }
@@ -27,14 +27,14 @@ dishes:
   kalakukko:
     course: main
     method: baked
-    english: Fish baked in rye bread
+    english: fish baked in rye bread
     defining: rye flour 75, perch 115
     usual: pork belly 42, butter 10, water 40, salt 1.5
 
   makaronilaatikko:
     course: main
     method: baked
-    english: Macaroni and mince bake
+    english: macaroni and mince bake
     defining: macaroni 190, ground beef 95
     usual: milk 115, egg 36, onion 22, cheese 18, salt 1.5
     names: { sv: makaronipudding }
@@ -42,7 +42,7 @@ dishes:
   mustikkapiirakka:
     course: dessert
     method: baked
-    english: Bilberry pie
+    english: bilberry pie
     defining: blueberry 60, sweet pastry 52
     usual: sour cream 36, egg 10, sugar 11
     names: { sv: blåbärspaj }

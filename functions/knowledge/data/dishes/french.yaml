@@ -30,7 +30,7 @@ dishes:
   soupe au pistou:
     course: soup
     method: boiled
-    english: Vegetable soup with basil
+    english: vegetable soup with basil
     defining: vegetable 120, pistou 20
     usual: white bean 55, vegetable stock 170, ditalini 30, parmesan 8, salt 1
 
@@ -46,7 +46,7 @@ dishes:
     course: starter
     method: baked
     pieces: 6
-    english: Snails in garlic butter
+    english: snails in garlic butter
     defining: snail 45, garlic butter 38
     usual: baguette 35
     occasional: almond
@@ -55,7 +55,7 @@ dishes:
   cuisses de grenouille en persillade:
     course: starter
     method: pan-fried
-    english: Frog legs with garlic and parsley
+    english: frog legs with garlic and parsley
     defining: frog legs 140
     usual: garlic butter 32, wheat flour 12
 
@@ -70,7 +70,7 @@ dishes:
   pâté en croûte:
     course: starter
     method: baked
-    english: Pâté in pastry
+    english: pâté in pastry
     defining: pork 75, shortcrust pastry 50
     usual: chicken liver 18, egg 8, gelatin 1, pistachio 4
     occasional: foie gras
@@ -85,7 +85,7 @@ dishes:
 
   terrine de foie gras:
     course: starter
-    english: Foie gras terrine
+    english: foie gras terrine
     defining: foie gras 65
     usual: brioche 42, onion jam 20, dessert wine 4
     names: { fr: foie gras mi-cuit | foie gras maison }
@@ -114,14 +114,14 @@ dishes:
 
   salade lyonnaise:
     course: salad
-    english: Frisée salad with bacon and egg
+    english: frisée salad with bacon and egg
     defining: endive 100, bacon 48, egg 55
     usual: crouton 24, vinaigrette 32
     names: { fr: frisée aux lardons | salade vosgienne, en: lyonnaise salad | frisée aux lardons }
 
   salade de chèvre chaud:
     course: salad
-    english: Warm goat cheese salad
+    english: warm goat cheese salad
     defining: goat cheese 80, mixed greens 90
     usual: baguette 45, walnut 15, honey 10, tomato 45, vinaigrette 30
     occasional: bacon
@@ -129,7 +129,7 @@ dishes:
 
   salade landaise:
     course: salad
-    english: Duck gizzard salad
+    english: duck gizzard salad
     defining: mixed greens 100, gizzard 70
     usual: duck breast 35, tomato 45, crouton 16, walnut 12, vinaigrette 32
     occasional: foie gras, pine nut
@@ -138,14 +138,14 @@ dishes:
   céleri rémoulade:
     course: starter
     method: raw
-    english: Celeriac in mustard mayonnaise
+    english: celeriac in mustard mayonnaise
     defining: celeriac 120, mayonnaise 38
     usual: dijon mustard 6
     names: { de: selleriesalat }
 
   poireaux vinaigrette:
     course: starter
-    english: Leeks in vinaigrette
+    english: leeks in vinaigrette
     defining: leek 170, vinaigrette 32
     usual: egg 22, salt 1
     occasional: hazelnut
@@ -153,7 +153,7 @@ dishes:
   carottes râpées:
     course: side
     method: raw
-    english: Grated carrot salad
+    english: grated carrot salad
     defining: carrot 125
     usual: vinaigrette 22
     names: { de: karottensalat | möhrensalat }
@@ -161,7 +161,7 @@ dishes:
   os à moelle:
     course: starter
     method: roasted
-    english: Roasted bone marrow
+    english: roasted bone marrow
     defining: bone marrow 55
     usual: baguette 50, parsley 3
     names: { en: roasted bone marrow, fr: os à moelle }
@@ -192,7 +192,7 @@ dishes:
   pissaladière:
     course: starter
     method: baked
-    english: Onion and anchovy tart
+    english: onion and anchovy tart
     defining: pizza dough 90, onion 130, anchovy 14
     usual: olive 15, olive oil 15
 
@@ -211,7 +211,7 @@ dishes:
 
   jambon-beurre:
     course: main
-    english: Ham and butter baguette
+    english: ham and butter baguette
     defining: baguette 120, ham 65, butter 18
     occasional: pickle
     names: { fr: sandwich parisien, ko: 잠봉뵈르 }
@@ -233,7 +233,7 @@ dishes:
 
   galette complète:
     like: buckwheat galette
-    english: Buckwheat crêpe with ham and egg
+    english: buckwheat crêpe with ham and egg
     defining: ham 48, egg 58, gruyère 40
     names: { fr: complète }
 
@@ -249,12 +249,12 @@ dishes:
     course: snack
     method: baked
     pieces: 4
-    english: Cheese puffs
+    english: cheese puffs
     defining: choux pastry 60, gruyère 22
 
   œufs en meurette:
     course: starter
-    english: Poached eggs in red wine sauce
+    english: poached eggs in red wine sauce
     defining: egg 105, red wine sauce 100
     usual: bacon 26, mushroom 30, toast 32
     names: { fr: œuf meurette }
@@ -262,7 +262,7 @@ dishes:
   œuf cocotte:
     course: starter
     method: baked
-    english: Baked eggs with cream
+    english: baked eggs with cream
     defining: egg 105, cream 42
     usual: butter 6, toast 35, salt 0.5
     occasional: gruyère, ham
@@ -311,7 +311,7 @@ dishes:
     course: main
     method: stewed
     main: veal
-    english: Veal in white sauce
+    english: veal in white sauce
     defining: veal 185, cream 60
     usual: chicken stock 105, mushroom 42, carrot 42, butter 14, wheat flour 11, egg yolk 9, rice 130, salt 3.5
     names: { fr: blanquette }
@@ -319,7 +319,7 @@ dishes:
   pot-au-feu:
     course: main
     method: boiled
-    english: Boiled beef and vegetables
+    english: boiled beef and vegetables
     defining: beef shank 200
     usual: carrot 80, leek 65, turnip 55, potato 100, beef stock 190, bone marrow 14, salt 3
     occasional: mustard
@@ -328,7 +328,7 @@ dishes:
   navarin:
     course: main
     method: stewed
-    english: Lamb and spring vegetable stew
+    english: lamb and spring vegetable stew
     defining: lamb shoulder 190
     usual: turnip 55, carrot 55, potato 85, pea 28, beef stock 110, wheat flour 8, butter 11, tomato paste 8, salt 2.5
     occasional: white wine
@@ -388,7 +388,7 @@ dishes:
   steak haché:
     course: main
     method: pan-fried
-    english: Minced beef steak
+    english: minced beef steak
     defining: ground beef 150
     usual: butter 8
     occasional: egg
@@ -406,7 +406,7 @@ dishes:
   choucroute garnie:
     course: main
     method: stewed
-    english: Sauerkraut with pork and sausages
+    english: sauerkraut with pork and sausages
     defining: sauerkraut 250
     usual: frankfurter 80, smoked pork 90, pork belly 55, potato 140, white wine 30
     occasional: mustard
@@ -415,7 +415,7 @@ dishes:
   andouillette:
     course: main
     method: grilled
-    english: Chitterling sausage
+    english: chitterling sausage
     defining: intestine 170
     usual: mustard sauce 60, french fries 160, pork 20
     names: { fr: andouillette }
@@ -440,7 +440,7 @@ dishes:
   lapin à la moutarde:
     course: main
     method: stewed
-    english: Rabbit in mustard sauce
+    english: rabbit in mustard sauce
     defining: rabbit 210, mustard sauce 120
     usual: white wine 30, butter 10
 
@@ -455,7 +455,7 @@ dishes:
   tomates farcies:
     course: main
     method: baked
-    english: Stuffed tomatoes
+    english: stuffed tomatoes
     defining: tomato 240, ground pork 135
     usual: breadcrumbs 14, egg 14, onion 22, rice 100, olive oil 9, salt 3.5
     occasional: milk
@@ -479,7 +479,7 @@ dishes:
   moules marinières:
     course: main
     method: steamed
-    english: Mussels in white wine
+    english: mussels in white wine
     defining: mussel 220
     usual: white wine 80, shallot 26, butter 22, celery 14, parsley 4
     occasional: cream, bread
@@ -488,7 +488,7 @@ dishes:
   coquilles saint-jacques gratinées:
     course: starter
     method: baked
-    english: Scallop gratin
+    english: scallop gratin
     defining: scallop 90
     usual: white wine sauce 65, mushroom 28, gruyère 14, breadcrumbs 8
     names: { en: coquilles st jacques }
@@ -504,7 +504,7 @@ dishes:
   quenelle de brochet:
     course: main
     method: baked
-    english: Pike dumpling in crayfish sauce
+    english: pike dumpling in crayfish sauce
     defining: pike 95, egg 45
     usual: wheat flour 26, butter 24, milk 50, lobster sauce 120, salt 1.5
     names: { fr: quenelle }
@@ -512,7 +512,7 @@ dishes:
   brandade:
     course: main
     method: baked
-    english: Salt cod and potato purée
+    english: salt cod and potato purée
     defining: salt cod 115
     usual: potato 160, olive oil 32, milk 50, garlic 5, salt 1
     occasional: breadcrumbs
@@ -543,7 +543,7 @@ dishes:
   pommes dauphine:
     course: side
     method: deep-fried
-    english: Potato puffs
+    english: potato puffs
     defining: potato 85, choux pastry 50
     usual: vegetable oil 16
     names: { fr: pommes duchesse | pommes noisettes, de: herzoginkartoffeln }
@@ -551,13 +551,13 @@ dishes:
   pommes sarladaises:
     course: side
     method: pan-fried
-    english: Potatoes fried in duck fat
+    english: potatoes fried in duck fat
     defining: potato 185, duck fat 20
     usual: garlic 5, parsley 3
 
   aligot:
     course: side
-    english: Cheesy mashed potatoes
+    english: cheesy mashed potatoes
     defining: potato 155, alpine cheese 70
     usual: crème fraîche 26, butter 10, garlic 2
     names: { fr: truffade }
@@ -565,7 +565,7 @@ dishes:
   tartiflette:
     course: main
     method: baked
-    english: Potato and bacon bake with reblochon
+    english: potato and bacon bake with reblochon
     defining: potato 260, reblochon 110, bacon 50
     usual: onion 50, crème fraîche 32, white wine 16
 
@@ -645,7 +645,7 @@ dishes:
 
   île flottante:
     course: dessert
-    english: Floating island
+    english: floating island
     defining: meringue 38, custard 130
     usual: caramel sauce 14, almond 6
     names: { en: floating island, fr: œufs à la neige, pt: farófias }
@@ -660,7 +660,7 @@ dishes:
   tarte aux pommes:
     course: dessert
     method: baked
-    english: Apple tart
+    english: apple tart
     defining: apple 95, sweet pastry 58
     usual: sugar 12, butter 7, jam 8
     occasional: frangipane
@@ -682,14 +682,14 @@ dishes:
   galette des rois:
     course: dessert
     method: baked
-    english: Almond puff pastry cake
+    english: almond puff pastry cake
     defining: puff pastry 65, frangipane 55
     names: { fr: pithiviers }
 
   clafoutis:
     course: dessert
     method: baked
-    english: Baked fruit batter pudding
+    english: baked fruit batter pudding
     defining: egg 38, milk 65
     usual: cherry 75, wheat flour 18, sugar 22, butter 6
     occasional: almond
@@ -728,14 +728,14 @@ dishes:
   paris-brest:
     course: dessert
     method: baked
-    english: Choux ring with praline cream
+    english: choux ring with praline cream
     defining: choux pastry 42, praline 24
     usual: pastry cream 48, butter 14, almond 6
 
   saint-honoré:
     course: dessert
     method: baked
-    english: Caramel choux cake
+    english: caramel choux cake
     defining: puff pastry 30, choux pastry 28
     usual: pastry cream 42, whipped cream 35, sugar 14
 
@@ -755,7 +755,7 @@ dishes:
 
   fraisier:
     course: dessert
-    english: Strawberry cream cake
+    english: strawberry cream cake
     defining: sponge 45, strawberry 55, pastry cream 55
     usual: butter 13, marzipan 10
     occasional: pistachio
@@ -764,7 +764,7 @@ dishes:
   dacquoise:
     course: dessert
     method: baked
-    english: Nut meringue cake
+    english: nut meringue cake
     defining: meringue 42, almond 20
     usual: buttercream 38, hazelnut 9
     occasional: wheat flour
@@ -836,7 +836,7 @@ dishes:
 
   mont blanc:
     course: dessert
-    english: Chestnut cream dessert
+    english: chestnut cream dessert
     defining: chestnut 55, whipped cream 42
     usual: meringue 20, sugar 16
     occasional: almond, sponge
@@ -844,7 +844,7 @@ dishes:
 
   poire belle hélène:
     course: dessert
-    english: Poached pear with chocolate
+    english: poached pear with chocolate
     defining: pear 115, chocolate sauce 40, ice cream 75
     usual: almond 6, syrup 16
     occasional: whipped cream
@@ -858,47 +858,47 @@ dishes:
 
   café liégeois:
     course: dessert
-    english: Coffee ice cream sundae
+    english: coffee ice cream sundae
     defining: ice cream 115, espresso 40, whipped cream 36
     names: { fr: chocolat liégeois, de: eiskaffee }
 
   café gourmand:
     course: dessert
-    english: Espresso with small desserts
+    english: espresso with small desserts
     defining: espresso 40
     usual: crème brûlée 42, chocolate mousse 32, macaron 15, financier 18
     names: { fr: thé gourmand }
 
   salade parisienne:
     course: salad
-    english: Ham and cheese salad
+    english: ham and cheese salad
     defining: lettuce 100, ham 62, swiss cheese 42
     usual: egg 50, potato 65, mushroom 28, vinaigrette 36
 
   salade savoyarde:
     course: salad
-    english: Salad with bacon and mountain cheese
+    english: salad with bacon and mountain cheese
     defining: mixed greens 95, alpine cheese 52, bacon 42
     usual: potato 85, crouton 16, walnut 11, vinaigrette 34
     names: { fr: salade montagnarde | salade auvergnate | salade paysanne }
 
   salade piémontaise:
     course: salad
-    english: Potato and ham salad
+    english: potato and ham salad
     defining: potato 135, mayonnaise 38
     usual: ham 36, egg 32, tomato 45, pickle 16
     names: { fr: piémontaise }
 
   harengs pommes à l'huile:
     course: starter
-    english: Herring with potatoes
+    english: herring with potatoes
     defining: herring 85, potato 140
     usual: vegetable oil 20, onion 20, carrot 14, salt 1
 
   petit salé aux lentilles:
     course: main
     method: stewed
-    english: Salt pork with lentils
+    english: salt pork with lentils
     defining: smoked pork 160, lentil 220
     usual: carrot 36, onion 28
     occasional: kielbasa
@@ -906,7 +906,7 @@ dishes:
   potée:
     course: main
     method: stewed
-    english: Pork and cabbage hotpot
+    english: pork and cabbage hotpot
     defining: smoked pork 125, cabbage 160
     usual: kielbasa 75, potato 130, carrot 55, water 90
     names: { fr: potée auvergnate }
@@ -921,20 +921,20 @@ dishes:
   tête de veau:
     course: main
     method: boiled
-    english: Calf's head with gribiche
+    english: calf's head with gribiche
     defining: veal 140, tongue 55
     usual: tartar sauce 55, potato 150, salt 0.5
 
   rognons à la moutarde:
     course: main
     method: pan-fried
-    english: Kidneys in mustard sauce
+    english: kidneys in mustard sauce
     defining: kidney 185, mustard sauce 100
     usual: butter 12, brandy 8
 
   raie au beurre noir:
     course: main
-    english: Skate with brown butter
+    english: skate with brown butter
     defining: skate 220, butter 38
     usual: caper 11, wine vinegar 7, potato 140
     occasional: wheat flour
@@ -942,7 +942,7 @@ dishes:
   grand aïoli:
     course: main
     method: boiled
-    english: Cod and vegetables with aioli
+    english: cod and vegetables with aioli
     defining: cod 170, aioli 62
     usual: potato 130, carrot 65, green bean 55, egg 52, salt 2
     occasional: whelk
@@ -957,14 +957,14 @@ dishes:
   fondue bourguignonne:
     course: main
     method: deep-fried
-    english: Beef fondue
+    english: beef fondue
     defining: beef tenderloin 230
     usual: vegetable oil 22, bearnaise 28, tartar sauce 28
 
   ravioles du dauphiné:
     course: main
     method: baked
-    english: Small cheese ravioli in cream
+    english: small cheese ravioli in cream
     defining: egg pasta dough 130, comté 48
     usual: quark 40, cream 75, parsley 4, salt 0.5
     names: { fr: ravioles de royans | gratin de ravioles }
@@ -972,7 +972,7 @@ dishes:
   ficelle picarde:
     course: starter
     method: baked
-    english: Ham and mushroom crêpe
+    english: ham and mushroom crêpe
     defining: crepe batter 70, ham 42
     usual: duxelles 52, cream 38, gruyère 20
 
@@ -994,28 +994,28 @@ dishes:
 
   tarte tropézienne:
     course: dessert
-    english: Cream-filled brioche
+    english: cream-filled brioche
     defining: brioche 62, pastry cream 58
     usual: butter 12, sugar 6
     names: { fr: tropézienne }
 
   vacherin glacé:
     course: dessert
-    english: Meringue ice cream cake
+    english: meringue ice cream cake
     defining: meringue 26, ice cream 90
     usual: whipped cream 30, berry sauce 24
     occasional: almond
 
   cervelle de canut:
     course: starter
-    english: Herbed fresh cheese
+    english: herbed fresh cheese
     defining: quark 120
     usual: cream 20, shallot 10, chives 3, olive oil 5, salt 1
     names: { fr: bibeleskaes | bibeleskäs }
 
   salade océane:
     course: salad
-    english: Seafood salad
+    english: seafood salad
     defining: mixed greens 90
     usual: smoked salmon 50, shrimp 50, tomato 50, vinaigrette 28
     occasional: surimi, egg, canned tuna
@@ -1023,7 +1023,7 @@ dishes:
 
   macédoine:
     course: starter
-    english: Diced vegetables in mayonnaise
+    english: diced vegetables in mayonnaise
     defining: vegetable 140
     usual: mayonnaise 32
     occasional: egg
@@ -1031,7 +1031,7 @@ dishes:
 
   planche mixte:
     course: starter
-    english: Cheese and charcuterie board
+    english: cheese and charcuterie board
     defining: cheese 80, cured meat 80
     usual: baguette 60, pickle 20, butter 10
     occasional: walnut
@@ -1040,7 +1040,7 @@ dishes:
   mouclade:
     course: main
     method: stewed
-    english: Mussels in curry cream
+    english: mussels in curry cream
     defining: mussel 190, cream 65
     usual: white wine 45, egg yolk 12, butter 12, shallot 18, curry powder 1
     occasional: wheat flour
@@ -1048,7 +1048,7 @@ dishes:
   tielle:
     course: snack
     method: baked
-    english: Octopus pie
+    english: octopus pie
     defining: pizza dough 80, octopus 55
     usual: tomato sauce 50, olive oil 8
     names: { fr: tielle sétoise }
@@ -1057,7 +1057,7 @@ dishes:
     course: main
     method: deep-fried
     main: whiting
-    english: Breaded whiting with herb butter
+    english: breaded whiting with herb butter
     defining: whiting 190, breading 50
     usual: vegetable oil 22, garlic butter 16
     names: { fr: merlan en colère }
@@ -1065,7 +1065,7 @@ dishes:
   boudin blanc:
     course: main
     method: pan-fried
-    english: White sausage
+    english: white sausage
     defining: pork 100, milk 45
     usual: egg 22, bread 10, butter 10, salt 2
     occasional: truffle
@@ -1074,14 +1074,14 @@ dishes:
   tablier de sapeur:
     course: main
     method: pan-fried
-    english: Breaded tripe
+    english: breaded tripe
     defining: tripe 170, breading 50
     usual: butter 22, tartar sauce 35
 
   croziflette:
     course: main
     method: baked
-    english: Pasta baked with reblochon
+    english: pasta baked with reblochon
     defining: egg pasta 210, reblochon 95
     usual: bacon 45, cream 45, onion 30
     names: { fr: croziflette }
@@ -1089,7 +1089,7 @@ dishes:
   pounti:
     course: main
     method: baked
-    english: Chard, pork and prune loaf
+    english: chard, pork and prune loaf
     defining: egg 55, wheat flour 32, chard 65
     usual: ground pork 60, milk 60, prune 28, salt 1.5
     names: { fr: farçous }
@@ -1097,7 +1097,7 @@ dishes:
   fleischnacka:
     course: main
     method: pan-fried
-    english: Pasta rolled with beef
+    english: pasta rolled with beef
     defining: egg pasta dough 120, beef 120
     usual: beef stock 110, onion 25, butter 12, egg 15
     names: { fr: fleischschnacka }
@@ -1105,14 +1105,14 @@ dishes:
   kig ha farz:
     course: main
     method: boiled
-    english: Boiled meats with buckwheat dumpling
+    english: boiled meats with buckwheat dumpling
     defining: pork knuckle 150, buckwheat flour 50
     usual: vegetable 160, egg 22, cream 30, butter 20, wheat flour 18, salt 2
 
   marmite du pêcheur:
     course: main
     method: stewed
-    english: Fisherman's stew
+    english: fisherman's stew
     defining: white fish 170
     usual: mussel 45, shrimp 40, fish stock 130, potato 110, cream 35, white wine 25
     occasional: wheat flour
@@ -1121,7 +1121,7 @@ dishes:
   axoa:
     course: main
     method: stewed
-    english: Minced veal with peppers
+    english: minced veal with peppers
     defining: veal 180
     usual: bell pepper 70, onion 45, olive oil 14, potato 130, salt 2
 
@@ -1135,14 +1135,14 @@ dishes:
   tourteau fromager:
     course: dessert
     method: baked
-    english: Goat cheese cake
+    english: goat cheese cake
     defining: goat cheese 35, egg 35
     usual: sugar 22, wheat flour 10, shortcrust pastry 22
     names: { fr: tourteau fromagé }
 
   mystère glacé:
     course: dessert
-    english: Ice cream with meringue and praline
+    english: ice cream with meringue and praline
     defining: ice cream 75, meringue 10, praline 12
     names: { fr: mystère }
 
@@ -1157,7 +1157,7 @@ dishes:
   calisson:
     course: dessert
     pieces: 3
-    english: Almond and melon sweet
+    english: almond and melon sweet
     defining: almond 15, candied fruit 14
     usual: sugar 9, egg white 2
     occasional: wafer
@@ -1165,20 +1165,20 @@ dishes:
   gâteau nantais:
     course: dessert
     method: baked
-    english: Almond and rum cake
+    english: almond and rum cake
     defining: almond flour 20, butter 20, egg 26
     usual: sugar 28, wheat flour 8, rum 6
     names: { fr: pain de gênes }
 
   colonel:
     course: dessert
-    english: Lemon sorbet with vodka
+    english: lemon sorbet with vodka
     defining: sorbet 120, vodka 25
     names: { fr: coupe colonel }
 
   mendiants:
     course: dessert
-    english: Chocolate discs with nuts
+    english: chocolate discs with nuts
     defining: dark chocolate 26
     usual: almond 6, hazelnut 6, raisin 5
     occasional: pistachio

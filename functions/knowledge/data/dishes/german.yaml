@@ -13,7 +13,7 @@ dishes:
 
   jägerschnitzel:
     like: schnitzel
-    english: Schnitzel with mushroom sauce
+    english: schnitzel with mushroom sauce
     defining: mushroom sauce 125
     usual: lemon 0
     names: { en: jaeger schnitzel | hunter schnitzel, nl: jagerschnitzel }
@@ -22,13 +22,13 @@ dishes:
     course: main
     method: pan-fried
     main: pork loin
-    english: Pork escalope in cream sauce
+    english: pork escalope in cream sauce
     defining: cream sauce 120
     usual: pork loin 175, wheat flour 8, butter 14, salt 1
 
   paprikaschnitzel:
     like: schnitzel
-    english: Schnitzel with pepper sauce
+    english: schnitzel with pepper sauce
     defining: paprika sauce 130
     usual: lemon 0
     names: { de: zigeunerschnitzel }
@@ -36,7 +36,7 @@ dishes:
   schweinebraten:
     course: main
     method: roasted
-    english: Roast pork with dumplings
+    english: roast pork with dumplings
     defining: pork shoulder 210
     usual: beer sauce 105, potato dumplings 170, salt 1.5
     occasional: mustard
@@ -45,7 +45,7 @@ dishes:
   schweinshaxe:
     course: main
     method: roasted
-    english: Roast pork knuckle
+    english: roast pork knuckle
     defining: pork knuckle 360
     usual: beer sauce 90, potato dumplings 150
     names: { de: schweinehaxe | haxn, zh: 德国猪脚 | 德式猪肘, ko: 슈바인학센, th: ขาหมูเยอรมัน }
@@ -53,7 +53,7 @@ dishes:
   eisbein:
     course: main
     method: boiled
-    english: Boiled cured pork knuckle
+    english: boiled cured pork knuckle
     defining: pork knuckle 330
     usual: sauerkraut 160, potato 150, mustard 10
     names: { ja: アイスバイン }
@@ -61,7 +61,7 @@ dishes:
   sauerbraten:
     course: main
     method: stewed
-    english: Marinated pot roast
+    english: marinated pot roast
     defining: beef 190
     usual: gravy 120, wine vinegar 16, red wine 24, raisin 10, braised red cabbage 120, potato dumplings 150
     occasional: speculoos, almond
@@ -70,7 +70,7 @@ dishes:
   rinderroulade:
     course: main
     method: stewed
-    english: Braised beef roll
+    english: braised beef roll
     defining: beef 175
     usual: bacon 20, pickle 25, onion 28, mustard 9, gravy 105
     occasional: red wine
@@ -79,7 +79,7 @@ dishes:
   königsberger klopse:
     course: main
     method: boiled
-    english: Meatballs in caper sauce
+    english: meatballs in caper sauce
     defining: ground meat 155, caper 11
     usual: breadcrumbs 16, egg 16, anchovy 4, cream sauce 140, potato 170
 
@@ -88,14 +88,14 @@ dishes:
     method: pan-fried
     main: ground meat
     pieces: 2
-    english: Pan-fried meat patties
+    english: pan-fried meat patties
     usual: ground meat 160, bread 24, egg 18, onion 22, mustard 4, vegetable oil 12, milk 14
     names: { de: bulette | boulette | fleischpflanzerl | fleischküchle | faschierte laibchen | hacksteak | geflügelhacksteak | rinderhacksteak | putenhacksteak | deutsches beefsteak | klops | fleischlaiberl | fleischlaibchen | hacktätschli, pl: kotlet mielony | mielony | karminadle | karminadel | mielony z, cs: karbanátek | karbanátky, es: filete ruso | filetes rusos }
 
   kasseler mit sauerkraut:
     course: main
     method: roasted
-    english: Smoked pork loin with sauerkraut
+    english: smoked pork loin with sauerkraut
     defining: smoked pork 190
     usual: sauerkraut 150, mashed potatoes 170, gravy 45
 
@@ -111,7 +111,7 @@ dishes:
   leberkässemmel:
     course: snack
     method: baked
-    english: Meat loaf roll
+    english: meat loaf roll
     defining: bologna 115, bread roll 58
     usual: mustard 10
     names: { de: fleischkäsebrötchen }
@@ -136,14 +136,14 @@ dishes:
   weißwurstfrühstück:
     course: main
     method: boiled
-    english: White sausages with pretzel
+    english: white sausages with pretzel
     defining: weisswurst 150, soft pretzel 85
     usual: mustard 22
 
   schlachtplatte:
     course: main
     method: boiled
-    english: Boiled sausages and pork with sauerkraut
+    english: boiled sausages and pork with sauerkraut
     defining: blood sausage 90, liverwurst 80, pork belly 90
     usual: sauerkraut 170, potato 140
     names: { de: schlachtschüssel | schlachterplatte }
@@ -152,7 +152,7 @@ dishes:
     course: main
     method: pan-fried
     main: pork
-    english: Sliced meat in cream sauce
+    english: sliced meat in cream sauce
     usual: pork 160, mushroom sauce 150, vegetable oil 9
     names: { fr: émincé à la crème, de: rahmgeschnetzeltes }
 
@@ -168,20 +168,20 @@ dishes:
   grünkohl mit pinkel:
     course: main
     method: stewed
-    english: Kale with smoked sausage
+    english: kale with smoked sausage
     defining: kale 240, kielbasa 120
     usual: smoked pork 70, oats 12, lard 14, potato 150, mustard 6
 
   labskaus:
     course: main
-    english: Corned beef hash with herring
+    english: corned beef hash with herring
     defining: corned beef 115, potato 210, beet 65
     usual: herring 45, egg 52, pickle 35, butter 10
 
   himmel un ääd:
     course: main
     method: pan-fried
-    english: Black pudding with potato and apple
+    english: black pudding with potato and apple
     defining: blood sausage 125, mashed potatoes 200, applesauce 105
     usual: fried onion 14
     names: { de: himmel und erde }
@@ -206,7 +206,7 @@ dishes:
   spätzle:
     course: side
     method: boiled
-    english: Soft egg noodles
+    english: soft egg noodles
     defining: wheat flour 62, egg 45
     usual: water 65, butter 10, salt 1
     occasional: milk
@@ -215,7 +215,7 @@ dishes:
   käsespätzle:
     course: main
     method: pan-fried
-    english: Egg noodles with cheese
+    english: egg noodles with cheese
     defining: spätzle 290, alpine cheese 85
     usual: fried onion 18, cream 25
     names: { en: cheese spaetzle, de: kässpätzle | kasspatzn | kasnocken | kässpatzen }
@@ -223,14 +223,14 @@ dishes:
   linsen mit spätzle:
     course: main
     method: stewed
-    english: Lentils with egg noodles
+    english: lentils with egg noodles
     defining: lentil 190, spätzle 180
     usual: frankfurter 90, bacon 10, wheat flour 6, vegetable stock 60, vinegar 6
 
   schupfnudeln:
     course: main
     method: pan-fried
-    english: Potato noodles
+    english: potato noodles
     defining: potato 190, wheat flour 52
     usual: egg 18, butter 18, sauerkraut 100
     occasional: bacon
@@ -255,14 +255,14 @@ dishes:
 
   rahmschwammerl:
     course: main
-    english: Creamed mushrooms with dumplings
+    english: creamed mushrooms with dumplings
     defining: mushroom sauce 260, bread dumplings 180
     names: { de: rahmpilze | pilzragout }
 
   bratkartoffeln:
     course: side
     method: pan-fried
-    english: Pan-fried potatoes
+    english: pan-fried potatoes
     defining: potato 200
     usual: vegetable oil 17, onion 24, bacon 12
     occasional: butter
@@ -294,7 +294,7 @@ dishes:
   pellkartoffeln mit quark:
     course: main
     method: boiled
-    english: Boiled potatoes with herb quark
+    english: boiled potatoes with herb quark
     defining: potato 290, herb quark 170
     usual: vegetable oil 8
 
@@ -309,7 +309,7 @@ dishes:
   krautsalat:
     course: side
     method: raw
-    english: Cabbage salad
+    english: cabbage salad
     defining: cabbage 135
     usual: vegetable oil 10, vinegar 10, sugar 5, caraway 0.5, salt 1
     occasional: bacon
@@ -318,7 +318,7 @@ dishes:
   gurkensalat:
     course: side
     method: raw
-    english: Cucumber salad with dill
+    english: cucumber salad with dill
     defining: cucumber 150
     usual: sour cream 24, vinegar 7, dill 1, sugar 3, salt 1
     occasional: mustard
@@ -327,7 +327,7 @@ dishes:
   spargel mit hollandaise:
     course: main
     method: boiled
-    english: Asparagus with hollandaise
+    english: asparagus with hollandaise
     defining: asparagus 280, hollandaise 70
     usual: potato 170, salt 2
     occasional: ham
@@ -335,7 +335,7 @@ dishes:
   senfeier:
     course: main
     method: boiled
-    english: Eggs in mustard sauce
+    english: eggs in mustard sauce
     defining: egg 110, mustard sauce 140
     usual: potato 200
     names: { de: eier in senfsoße }
@@ -343,7 +343,7 @@ dishes:
   strammer max:
     course: main
     method: pan-fried
-    english: Ham and fried egg on bread
+    english: ham and fried egg on bread
     defining: rye bread 65, ham 55, egg 105
     usual: butter 14, pickle 25
 
@@ -354,7 +354,7 @@ dishes:
 
   wurstsalat:
     course: salad
-    english: Sausage salad
+    english: sausage salad
     defining: bologna 160
     usual: pickle 45, onion 32, vinaigrette 34, rye bread 50
     occasional: swiss cheese
@@ -369,14 +369,14 @@ dishes:
 
   handkäse mit musik:
     course: starter
-    english: Marinated sour milk cheese
+    english: marinated sour milk cheese
     defining: cheese 100, onion 35
     usual: vinegar 12, vegetable oil 9, rye bread 45, caraway 0.5
     occasional: butter
 
   brotzeit:
     course: main
-    english: Cold meat and cheese board
+    english: cold meat and cheese board
     usual: rye bread 100, speck 40, salami 35, liverwurst 35, alpine cheese 45, butter 15, pickle 30, radish 25
     occasional: egg, mustard
     names: { de: brotzeitbrettl | brotzeitteller | brettljause | vesperplatte | jause | brotzeitplatte }
@@ -384,7 +384,7 @@ dishes:
   mettbrötchen:
     course: snack
     method: raw
-    english: Raw minced pork roll
+    english: raw minced pork roll
     defining: ground pork 70, bread roll 58
     usual: onion 14
     occasional: butter
@@ -392,7 +392,7 @@ dishes:
 
   fischbrötchen:
     course: snack
-    english: Herring roll
+    english: herring roll
     defining: herring 75, bread roll 65
     usual: onion 14, pickle 15
     occasional: remoulade
@@ -400,7 +400,7 @@ dishes:
 
   matjes hausfrauenart:
     course: main
-    english: Herring in cream sauce
+    english: herring in cream sauce
     defining: herring 140, sour cream 90
     usual: apple 40, onion 28, pickle 24, potato 190, salt 2
     occasional: mayonnaise
@@ -416,7 +416,7 @@ dishes:
   kartoffelsuppe:
     course: soup
     method: boiled
-    english: Potato soup
+    english: potato soup
     defining: potato 140
     usual: vegetable stock 170, carrot 22, leek 18, cream 22, bacon 10
     occasional: frankfurter, wheat flour
@@ -425,7 +425,7 @@ dishes:
   linseneintopf:
     course: main
     method: stewed
-    english: Lentil stew
+    english: lentil stew
     defining: lentil 210
     usual: vegetable stock 190, potato 70, carrot 32, celeriac 18, bacon 14, vinegar 6
     occasional: frankfurter, wheat flour
@@ -433,7 +433,7 @@ dishes:
   erbseneintopf:
     course: main
     method: stewed
-    english: Pea stew
+    english: pea stew
     defining: split pea 210
     usual: vegetable stock 180, potato 70, carrot 28, celeriac 18, bacon 16, frankfurter 55
     names: { de: erbsensuppe, pl: grochówka, cs: hrachová polévka, ru: гороховый суп }
@@ -441,7 +441,7 @@ dishes:
   leberknödelsuppe:
     course: soup
     method: boiled
-    english: Liver dumpling soup
+    english: liver dumpling soup
     defining: beef stock 270, beef liver 48
     usual: bread 24, egg 13, milk 12, onion 9
     names: { de: leberknödel | leberspätzlesuppe, cs: játrové knedlíčky | polévka s játrovými knedlíčky }
@@ -463,7 +463,7 @@ dishes:
   käse-lauch-suppe:
     course: soup
     method: boiled
-    english: Cheese and leek soup
+    english: cheese and leek soup
     defining: leek 75, american cheese 45
     usual: ground beef 50, vegetable stock 170, cream 20
     occasional: wheat flour
@@ -480,7 +480,7 @@ dishes:
   käsekuchen:
     course: dessert
     method: baked
-    english: Baked quark cheesecake
+    english: baked quark cheesecake
     defining: quark 90
     usual: sweet pastry 36, egg 22, sugar 22, cream 14, cornstarch 4
     occasional: raisin
@@ -489,7 +489,7 @@ dishes:
   bienenstich:
     course: dessert
     method: baked
-    english: Almond-topped custard cake
+    english: almond-topped custard cake
     defining: sweet yeast dough 55, almond 16, pastry cream 55
     usual: honey 7, butter 7
     names: { en: bee sting cake }
@@ -497,14 +497,14 @@ dishes:
   streuselkuchen:
     course: dessert
     method: baked
-    english: Crumb cake
+    english: crumb cake
     defining: sweet yeast dough 62, streusel 48
     names: { de: butterkuchen | streuseltaler, pl: drożdżówka }
 
   zwetschgenkuchen:
     course: dessert
     method: baked
-    english: Plum cake
+    english: plum cake
     defining: plum 95, sweet yeast dough 58
     usual: streusel 18
     names: { de: zwetschgendatschi | pflaumenkuchen }
@@ -512,7 +512,7 @@ dishes:
   apfelkuchen:
     course: dessert
     method: baked
-    english: Apple cake
+    english: apple cake
     defining: apple 80, sponge 75
     usual: sugar 6
     occasional: almond, raisin
@@ -521,7 +521,7 @@ dishes:
   donauwelle:
     course: dessert
     method: baked
-    english: Cherry and buttercream marble cake
+    english: cherry and buttercream marble cake
     defining: sponge 62, sour cherry 26, buttercream 36
     usual: dark chocolate 12, cocoa 2
 
@@ -535,7 +535,7 @@ dishes:
   baumkuchen:
     course: dessert
     method: baked
-    english: Layered spit cake
+    english: layered spit cake
     defining: egg 28, butter 18, wheat flour 16, sugar 19
     usual: marzipan 6, chocolate 7
     names: { pl: sękacz, ja: バウムクーヘン }
@@ -562,7 +562,7 @@ dishes:
 
   rote grütze:
     course: dessert
-    english: Red berry pudding
+    english: red berry pudding
     defining: berry 130
     usual: sugar 20, cornstarch 7, custard 55
     names: { en: rødgrød, de: grütze | beerengrütze | fruchtgrütze }
@@ -570,7 +570,7 @@ dishes:
   dampfnudel:
     course: dessert
     method: steamed
-    english: Steamed dumpling with custard
+    english: steamed dumpling with custard
     defining: sweet yeast dough 130
     usual: custard 110, butter 8
     occasional: poppy seed
@@ -586,39 +586,39 @@ dishes:
 
   quarkspeise:
     course: dessert
-    english: Quark with fruit
+    english: quark with fruit
     defining: quark 130
     usual: fruit 55, sugar 15, milk 22
     names: { de: früchtequark | fruchtquark | quarkcreme | topfencreme | quarkdessert }
 
   spaghettieis:
     course: dessert
-    english: Spaghetti-shaped ice cream
+    english: spaghetti-shaped ice cream
     defining: ice cream 165, berry sauce 50
     usual: whipped cream 32, white chocolate 9
 
   apfelschorle:
     course: drink
-    english: Apple spritzer
+    english: apple spritzer
     defining: apple juice 220, sparkling water 180
     names: { de: saftschorle | schorle | apfelsaftschorle }
 
   cola-mix:
     course: drink
-    english: Cola with orange soda
+    english: cola with orange soda
     defining: cola 200, orange soda 200
 
   surbraten:
     course: main
     method: roasted
-    english: Roast cured pork
+    english: roast cured pork
     defining: smoked pork 200
     usual: gravy 80, sauerkraut 130
 
   hirschgulasch:
     course: main
     method: stewed
-    english: Venison stew
+    english: venison stew
     defining: venison 185
     usual: red wine sauce 130, onion 45, mushroom 32, lingonberry 20, salt 1
     occasional: cream
@@ -627,7 +627,7 @@ dishes:
   holzfällersteak:
     course: main
     method: grilled
-    english: Pork neck steak with onions
+    english: pork neck steak with onions
     defining: pork neck 220
     usual: onion 65, bacon 20, garlic butter 14
     occasional: mustard
@@ -636,7 +636,7 @@ dishes:
   schwabentöpfle:
     course: main
     method: pan-fried
-    english: Pork medallions with spätzle
+    english: pork medallions with spätzle
     defining: pork tenderloin 160, spätzle 190
     usual: mushroom sauce 130
     occasional: cheese
@@ -645,21 +645,21 @@ dishes:
   gyrospfanne:
     course: main
     method: pan-fried
-    english: Pan-fried gyros
+    english: pan-fried gyros
     defining: pork 175
     usual: onion 55, bell pepper 55, vegetable oil 14, tzatziki 55, salt 1
 
   pichelsteiner:
     course: main
     method: stewed
-    english: Meat and vegetable hotpot
+    english: meat and vegetable hotpot
     defining: beef 65, pork 65
     usual: potato 135, carrot 55, savoy cabbage 55, celeriac 24, beef stock 180, salt 1
 
   graupeneintopf:
     course: main
     method: stewed
-    english: Pearl barley stew
+    english: pearl barley stew
     defining: barley 150
     usual: vegetable 125, potato 60, vegetable stock 220, vegetable oil 8, salt 2.5
     occasional: bacon, cream
@@ -668,7 +668,7 @@ dishes:
   bohneneintopf:
     course: main
     method: stewed
-    english: Bean stew
+    english: bean stew
     defining: bean 190
     usual: potato 90, vegetable stock 190, tomato 45, onion 28, vegetable oil 9, salt 1.5
     occasional: bacon, wheat flour
@@ -676,7 +676,7 @@ dishes:
   gemüseschnitzel:
     course: main
     method: deep-fried
-    english: Breaded vegetable cutlet
+    english: breaded vegetable cutlet
     defining: vegetable 115, breading 48
     usual: potato 36, vegetable oil 18
     occasional: cheese, soy protein
@@ -684,7 +684,7 @@ dishes:
   grünkernküchle:
     course: main
     method: pan-fried
-    english: Green spelt patties
+    english: green spelt patties
     defining: spelt 130
     usual: egg 26, carrot 26, onion 22, breadcrumbs 14, vegetable oil 15, salt 1.5
     occasional: cheese, hazelnut
@@ -694,7 +694,7 @@ dishes:
     course: main
     method: deep-fried
     pieces: 3
-    english: Cheese-filled potato pockets
+    english: cheese-filled potato pockets
     defining: potato 165, cream cheese 48
     usual: wheat flour 14, vegetable oil 15, salt 0.5
     occasional: egg
@@ -702,7 +702,7 @@ dishes:
   schlemmerfilet:
     course: main
     method: baked
-    english: Fish with herb crust
+    english: fish with herb crust
     defining: pollock 160
     usual: breadcrumbs 24, butter 16, parsley 3
     occasional: cheese, mustard
@@ -710,14 +710,14 @@ dishes:
   pannfisch:
     course: main
     method: pan-fried
-    english: Fried fish with mustard sauce
+    english: fried fish with mustard sauce
     defining: white fish 175, bratkartoffeln 220
     usual: mustard sauce 75, wheat flour 8, salt 1
 
   finkenwerder scholle:
     course: main
     method: pan-fried
-    english: Plaice with bacon
+    english: plaice with bacon
     defining: plaice 240, bacon 36
     usual: wheat flour 14, butter 20, onion 24
     occasional: shrimp
@@ -732,21 +732,21 @@ dishes:
   zwiebelkuchen:
     course: snack
     method: baked
-    english: Onion tart
+    english: onion tart
     defining: pizza dough 70, onion 100
     usual: sour cream 38, egg 26, bacon 20
     names: { fr: tarte à l'oignon }
 
   butterbreze:
     course: snack
-    english: Buttered pretzel
+    english: buttered pretzel
     defining: soft pretzel 85, butter 16
     names: { de: butterbrezel | butterbrezn }
 
   quarkkeulchen:
     course: dessert
     method: pan-fried
-    english: Quark and potato cakes
+    english: quark and potato cakes
     defining: quark 80, potato 80
     usual: wheat flour 26, egg 20, sugar 18, butter 13, applesauce 60
     occasional: raisin
@@ -755,7 +755,7 @@ dishes:
   nussecke:
     course: dessert
     method: baked
-    english: Hazelnut pastry
+    english: hazelnut pastry
     defining: sweet pastry 42, hazelnut 26
     usual: sugar 12, butter 9, dark chocolate 9
     occasional: almond
@@ -764,7 +764,7 @@ dishes:
   frankfurter kranz:
     course: dessert
     method: baked
-    english: Buttercream ring cake
+    english: buttercream ring cake
     defining: sponge 58, buttercream 46, praline 13
     usual: jam 8
 
@@ -772,7 +772,7 @@ dishes:
     course: dessert
     method: baked
     pieces: 4
-    english: Vanilla crescents
+    english: vanilla crescents
     defining: wheat flour 20, butter 15, almond 9
     usual: sugar 9
     occasional: hazelnut, walnut, egg yolk
@@ -780,7 +780,7 @@ dishes:
 
   fleischsalat:
     course: salad
-    english: Sausage salad in mayonnaise
+    english: sausage salad in mayonnaise
     defining: bologna 95, mayonnaise 55
     usual: pickle 35
     occasional: yogurt, mustard
@@ -789,7 +789,7 @@ dishes:
   farmersalat:
     course: side
     method: raw
-    english: Creamy vegetable slaw
+    english: creamy vegetable slaw
     defining: carrot 55, cabbage 45, mayonnaise 35
     usual: celeriac 25, yogurt 15
     occasional: mustard
@@ -797,7 +797,7 @@ dishes:
   brathering:
     course: main
     method: pan-fried
-    english: Fried pickled herring
+    english: fried pickled herring
     defining: herring 170
     usual: wheat flour 14, vegetable oil 14, vinegar 22, onion 35, mustard seed 1
     names: { de: brathering, cs: pečenáč }
@@ -806,7 +806,7 @@ dishes:
     course: main
     method: pan-fried
     main: chicken breast
-    english: Escalope in egg and parmesan
+    english: escalope in egg and parmesan
     defining: egg 45, parmesan 22
     usual: chicken breast 150, wheat flour 12, vegetable oil 18, tomato sauce 70, salt 1
     occasional: butter
@@ -814,7 +814,7 @@ dishes:
 
   schnitzel holstein:
     like: schnitzel
-    english: Schnitzel with egg and anchovy
+    english: schnitzel with egg and anchovy
     defining: egg 52, anchovy 10
     usual: caper 5
     names: { de: holsteiner schnitzel }
@@ -836,7 +836,7 @@ dishes:
 
   carrot sticks in crumbs:
     like: vegetable medallions
-    english: Breaded carrot sticks
+    english: breaded carrot sticks
     defining: carrot 110
     usual: vegetable 0
     names: { de: karotten-knusper-sticks | möhrenschnitzel | karottenschnitzel }
@@ -874,7 +874,7 @@ dishes:
   quarkauflauf:
     course: dessert
     method: baked
-    english: Baked quark pudding
+    english: baked quark pudding
     defining: quark 160, egg 50
     usual: semolina 20, sugar 28, butter 10
     occasional: almond, raisin
@@ -883,7 +883,7 @@ dishes:
   reisauflauf:
     course: dessert
     method: baked
-    english: Baked rice pudding
+    english: baked rice pudding
     defining: rice 150, milk 110, egg 40
     usual: sugar 25, butter 12
     occasional: almond, raisin, breadcrumbs
@@ -892,7 +892,7 @@ dishes:
   kirschmichel:
     course: dessert
     method: baked
-    english: Cherry bread pudding
+    english: cherry bread pudding
     defining: bread roll 65, sour cherry 90, milk 100, egg 42
     usual: sugar 24, butter 14
     occasional: almond
@@ -901,7 +901,7 @@ dishes:
   grießschnitten:
     course: dessert
     method: pan-fried
-    english: Fried semolina slices
+    english: fried semolina slices
     defining: semolina 45, milk 170
     usual: egg 24, sugar 18, butter 14
     occasional: breadcrumbs
@@ -918,14 +918,14 @@ dishes:
 
   herrencreme:
     course: dessert
-    english: Vanilla cream with rum and chocolate
+    english: vanilla cream with rum and chocolate
     defining: milk 95, cream 45
     usual: sugar 14, cornstarch 8, dark chocolate 12, rum 5
     occasional: egg yolk
 
   weincreme:
     course: dessert
-    english: Wine cream
+    english: wine cream
     defining: white wine 45, egg 36
     usual: cream 40, milk 30, sugar 22
     occasional: gelatin
@@ -933,7 +933,7 @@ dishes:
 
   kalter hund:
     course: dessert
-    english: Chocolate biscuit cake
+    english: chocolate biscuit cake
     defining: wheat flour 22, cocoa 7
     usual: coconut oil 22, sugar 22, egg 10, milk 8
     occasional: almond, soy lecithin
@@ -942,14 +942,14 @@ dishes:
   amerikaner:
     course: dessert
     method: baked
-    english: Iced soft cookie
+    english: iced soft cookie
     defining: sponge 80
     usual: icing 22
     occasional: chocolate
 
   schwedenbecher:
     course: dessert
-    english: Ice cream with apple and egg liqueur
+    english: ice cream with apple and egg liqueur
     defining: ice cream 130, applesauce 70, egg liqueur 22
     usual: whipped cream 30
     occasional: wafer
@@ -958,7 +958,7 @@ dishes:
   mohnschnecke:
     course: dessert
     method: baked
-    english: Poppy seed swirl
+    english: poppy seed swirl
     defining: sweet yeast dough 80, poppy seed 20
     usual: icing 14
     occasional: almond, raisin
@@ -967,7 +967,7 @@ dishes:
   quarktasche:
     course: dessert
     method: baked
-    english: Quark pastry
+    english: quark pastry
     defining: croissant dough 62, quark 45
     usual: sugar 12
     occasional: raisin, almond
@@ -985,14 +985,14 @@ dishes:
   prinzregententorte:
     course: dessert
     method: baked
-    english: Chocolate layer cake
+    english: chocolate layer cake
     defining: sponge 55, buttercream 45, dark chocolate 20
     occasional: almond
 
   bauernfrühstück:
     course: main
     method: pan-fried
-    english: Potato and bacon omelette
+    english: potato and bacon omelette
     defining: potato 220, egg 130
     usual: bacon 35, onion 28, butter 14, pickle 30
     occasional: milk
@@ -1001,7 +1001,7 @@ dishes:
   ragout fin:
     course: starter
     method: baked
-    english: Creamed veal ragout
+    english: creamed veal ragout
     defining: veal 85, veloute sauce 90
     usual: button mushroom 25, cheese 20, worcestershire sauce 3, egg yolk 6
     occasional: puff pastry
@@ -1010,7 +1010,7 @@ dishes:
   grützwurst:
     course: main
     method: pan-fried
-    english: Groat sausage
+    english: groat sausage
     defining: pork 120, oats 40
     usual: lard 14, onion 25, potato 170, salt 2
     occasional: blood, barley
@@ -1018,13 +1018,13 @@ dishes:
 
   halver hahn:
     course: snack
-    english: Rye roll with gouda
+    english: rye roll with gouda
     defining: rye bread 60, gouda 70
     usual: butter 12, onion 14, mustard 6
 
   spundekäs:
     course: starter
-    english: Paprika cheese dip
+    english: paprika cheese dip
     defining: cream cheese 60, quark 50
     usual: onion 12, paprika 1, soft pretzel 40
     names: { de: spundekäse | kochkäse | kochkäs }
@@ -1032,14 +1032,14 @@ dishes:
   milzwurst:
     course: main
     method: pan-fried
-    english: Fried spleen sausage
+    english: fried spleen sausage
     defining: pork sausage 130, offal 30
     usual: breading 35, vegetable oil 18
 
   steak au four:
     course: main
     method: baked
-    english: Pork steak topped with ragout
+    english: pork steak topped with ragout
     defining: pork loin 160, ragout fin 110
     usual: vegetable oil 8
     names: { de: au four }
@@ -1047,7 +1047,7 @@ dishes:
   scholle büsumer art:
     course: main
     method: pan-fried
-    english: Plaice with brown shrimp
+    english: plaice with brown shrimp
     defining: plaice 230, shrimp 50
     usual: wheat flour 14, butter 22, salt 1
     names: { de: büsumer art | büsumer scholle }
@@ -1055,7 +1055,7 @@ dishes:
   buchstabensuppe:
     course: soup
     method: boiled
-    english: Alphabet soup
+    english: alphabet soup
     defining: vegetable stock 250, pasta 55
     usual: carrot 20
     occasional: egg
@@ -1064,7 +1064,7 @@ dishes:
   ochsenschwanzsuppe:
     course: soup
     method: boiled
-    english: Oxtail soup
+    english: oxtail soup
     defining: oxtail 45, beef stock 230
     usual: wheat flour 10, tomato paste 8, butter 7, red wine 12
     occasional: cream
@@ -1074,7 +1074,7 @@ dishes:
     course: main
     method: baked
     main: vegetable
-    english: Vegetable strudel
+    english: vegetable strudel
     defining: filo pastry 75
     usual: vegetable 170, quark 40, egg 22, cheese 20, butter 14, salt 1.5
     occasional: sesame, soy protein
@@ -1120,14 +1120,14 @@ dishes:
 
   kohlrabischnitzel:
     like: breaded vegetables
-    english: Breaded kohlrabi
+    english: breaded kohlrabi
     defining: kohlrabi 180
     usual: vegetable 0
 
   rahmgemüse:
     course: side
     method: boiled
-    english: Creamed vegetables
+    english: creamed vegetables
     defining: vegetable 130, cream 30
     usual: butter 6, wheat flour 4, salt 1
     names: { de: gemüseragout | gemüsefrikassee }
@@ -1135,7 +1135,7 @@ dishes:
   hechtklößchen:
     course: main
     method: boiled
-    english: Pike dumplings
+    english: pike dumplings
     defining: pike 130
     usual: cream 70, egg 30, bread 14, salt 1.5
     names: { de: hechtnocken | hechtnockerl }
@@ -1151,14 +1151,14 @@ dishes:
 
   rumtopf:
     course: dessert
-    english: Fruit in rum
+    english: fruit in rum
     defining: fruit 65, rum 18
     usual: sugar 18
     names: { de: rumtopffrüchte }
 
   schweizer wurstsalat:
     like: wurstsalat
-    english: Sausage salad with cheese
+    english: sausage salad with cheese
     defining: swiss cheese 55
     names: { de: straßburger wurstsalat | elsässer wurstsalat }
 
@@ -1175,7 +1175,7 @@ dishes:
   kokosmilchreis:
     course: dessert
     method: boiled
-    english: Coconut rice pudding
+    english: coconut rice pudding
     defining: rice 125, coconut milk 70
     usual: milk 70, sugar 16
     occasional: soy milk
@@ -1204,14 +1204,14 @@ dishes:
   pizzaschnecke:
     course: snack
     method: baked
-    english: Pizza swirl
+    english: pizza swirl
     defining: pizza dough 80
     usual: tomato sauce 22, cheese 25, ham 15
     names: { de: pizzaschnecken | pizzazunge | pizzastange | pizzatasche }
 
   schwarzwaldbecher:
     course: dessert
-    english: Cherry, chocolate and cream cup
+    english: cherry, chocolate and cream cup
     defining: sour cherry 55, whipped cream 40
     usual: quark 55, chocolate sponge 22, dark chocolate 6
     occasional: fruit brandy
@@ -1220,14 +1220,14 @@ dishes:
   blaue zipfel:
     course: main
     method: boiled
-    english: Sausages poached in vinegar
+    english: sausages poached in vinegar
     defining: bratwurst 160
     usual: onion 80, vinegar 25, white wine 25, rye bread 50
     names: { de: saure zipfel }
 
   kartoffelkäs:
     course: starter
-    english: Potato and sour cream spread
+    english: potato and sour cream spread
     defining: potato 100, sour cream 45
     usual: onion 14, rye bread 45, salt 1
     names: { de: kartoffelkas | erdäpfelkäs | erdäpfelkas }
@@ -1235,20 +1235,20 @@ dishes:
   schusterjunge:
     course: snack
     method: baked
-    english: Rye roll
+    english: rye roll
     defining: rye bread 60
     names: { de: röggelchen | vinschgerl | vinschgauer }
 
   spanferkel mit knödel:
     course: main
     method: roasted
-    english: Suckling pig with dumplings
+    english: suckling pig with dumplings
     defining: suckling pig 220
     usual: beer sauce 90, potato dumplings 150
 
   grillteller:
     like: mixed grill
-    english: Mixed grill with fries
+    english: mixed grill with fries
     usual: french fries 140, garlic butter 14
     names: { de: balkanplatte | balkanteller }
 
@@ -1256,7 +1256,7 @@ dishes:
     course: main
     method: pan-fried
     main: ground meat
-    english: Minced meat skillet
+    english: minced meat skillet
     defining: ground meat 140
     usual: bell pepper 70, onion 40, tomato sauce 80, vegetable oil 10, salt 1
     occasional: cream, wheat flour
@@ -1265,7 +1265,7 @@ dishes:
   wurstgulasch:
     course: main
     method: stewed
-    english: Sausage goulash
+    english: sausage goulash
     defining: bologna 130
     usual: tomato sauce 130, onion 35, wheat flour 7, vegetable oil 8
     occasional: cream
@@ -1274,7 +1274,7 @@ dishes:
   kartoffelgulasch:
     course: main
     method: stewed
-    english: Potato goulash
+    english: potato goulash
     defining: potato 290, paprika 4
     usual: onion 60, bell pepper 50, vegetable stock 130, vegetable oil 14, wheat flour 5, salt 1.5
     occasional: frankfurter, sour cream
@@ -1283,7 +1283,7 @@ dishes:
   eierfrikassee:
     course: main
     method: boiled
-    english: Eggs in white sauce
+    english: eggs in white sauce
     defining: egg 110, bechamel 130
     usual: pea 35, carrot 30
     names: { de: eierragout }
@@ -1291,7 +1291,7 @@ dishes:
   schmorgurken:
     course: main
     method: stewed
-    english: Braised cucumber with mince
+    english: braised cucumber with mince
     defining: cucumber 220
     usual: ground meat 90, sour cream 45, onion 25, vegetable oil 8, salt 2
     occasional: wheat flour
@@ -1299,14 +1299,14 @@ dishes:
   pfefferpotthast:
     course: main
     method: stewed
-    english: Peppered beef and onion stew
+    english: peppered beef and onion stew
     defining: beef chuck 180, onion 110
     usual: beef stock 110, breadcrumbs 10, lard 10, salt 1
 
   döppekuchen:
     course: main
     method: baked
-    english: Baked grated potato cake
+    english: baked grated potato cake
     defining: potato 280
     usual: egg 40, bacon 35, onion 35, vegetable oil 14, salt 1.5
     occasional: bread, milk
@@ -1326,7 +1326,7 @@ dishes:
     course: dessert
     method: baked
     pieces: 4
-    english: Cinnamon nut stars
+    english: cinnamon nut stars
     defining: almond 22, egg white 7
     usual: sugar 18, cinnamon 0.5
     occasional: hazelnut
@@ -1335,7 +1335,7 @@ dishes:
   apfel im schlafrock:
     course: dessert
     method: baked
-    english: Apple baked in pastry
+    english: apple baked in pastry
     defining: apple 120, puff pastry 55
     usual: sugar 10
     occasional: marzipan
@@ -1353,7 +1353,7 @@ dishes:
   polentaschnitten:
     course: side
     method: pan-fried
-    english: Fried polenta slices
+    english: fried polenta slices
     defining: cornmeal 50
     usual: water 140, milk 40, butter 12, parmesan 8, salt 1.5
     occasional: egg

@@ -39,7 +39,7 @@ dishes:
   pastitsio:
     course: main
     method: baked
-    english: Baked pasta with mince
+    english: baked pasta with mince
     defining: macaroni 170, ground beef 105, bechamel 130
     usual: tomato 50, kefalotyri 24, egg 18, olive oil 10
     names: { el: παστίτσιο }
@@ -47,7 +47,7 @@ dishes:
   spanakopita:
     course: snack
     method: baked
-    english: Spinach and feta pie
+    english: spinach and feta pie
     defining: filo pastry 62, spinach 100, feta 45
     usual: egg 20, olive oil 18, scallion 14, dill 2
     occasional: sesame
@@ -65,7 +65,7 @@ dishes:
   saganaki:
     course: starter
     method: pan-fried
-    english: Fried cheese
+    english: fried cheese
     defining: kefalotyri 115
     usual: wheat flour 11, olive oil 14, lemon 14
     occasional: egg, sesame
@@ -82,7 +82,7 @@ dishes:
   bouyiourdi:
     course: starter
     method: baked
-    english: Baked feta with tomato
+    english: baked feta with tomato
     defining: feta 115
     usual: tomato 70, bell pepper 32, olive oil 14, chili flakes 0.5
     names: { en: baked feta, el: μπουγιουρντί | φέτα ψητή }
@@ -96,7 +96,7 @@ dishes:
 
   melitzanosalata:
     course: starter
-    english: Aubergine dip
+    english: aubergine dip
     defining: eggplant 140
     usual: olive oil 20, garlic 3, wine vinegar 6, parsley 3, salt 1.5
     occasional: walnut, mayonnaise, feta
@@ -105,14 +105,14 @@ dishes:
   santorini fava:
     course: starter
     method: boiled
-    english: Yellow split pea purée
+    english: yellow split pea purée
     defining: split pea 155
     usual: olive oil 19, onion 24, lemon juice 7, caper 5, salt 1.5
     names: { el: φάβα, tr: fava }
 
   dakos:
     course: salad
-    english: Barley rusk with tomato and cheese
+    english: barley rusk with tomato and cheese
     defining: barley 45, tomato 135, feta 52
     usual: wheat flour 18, olive oil 20, olive 14
     names: { el: ντάκος | κρητική σαλάτα }
@@ -121,7 +121,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 5
-    english: Courgette fritters
+    english: courgette fritters
     defining: zucchini 140
     usual: feta 36, wheat flour 26, egg 24, vegetable oil 22, mint 2, salt 1
     names: { en: courgette fritters | zucchini fritters, el: κολοκυθοκεφτέδες, bg: кюфтета от тиквички | тиквени кюфтета | кюфтенца от тиквички }
@@ -130,7 +130,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 5
-    english: Tomato fritters
+    english: tomato fritters
     defining: tomato 135, wheat flour 42
     usual: onion 26, vegetable oil 22, mint 2, salt 2
     occasional: feta, egg
@@ -149,7 +149,7 @@ dishes:
   soutzoukakia:
     course: main
     method: stewed
-    english: Cumin meatballs in tomato sauce
+    english: cumin meatballs in tomato sauce
     defining: ground beef 165, tomato sauce 135
     usual: bread 24, egg 16, cumin 1.5, olive oil 14, red wine 16
     names: { el: σουτζουκάκια }
@@ -166,7 +166,7 @@ dishes:
   gigantes:
     course: starter
     method: baked
-    english: Baked giant beans
+    english: baked giant beans
     defining: butter bean 185, tomato 80
     usual: olive oil 22, onion 28, carrot 16, celery 10, salt 1.5
     names: { en: gigantes plaki, el: γίγαντες }
@@ -174,7 +174,7 @@ dishes:
   gemista:
     course: main
     method: baked
-    english: Rice-stuffed tomatoes and peppers
+    english: rice-stuffed tomatoes and peppers
     defining: tomato 170, bell pepper 110, rice 150
     usual: olive oil 32, onion 36, potato 70, breadcrumbs 5, salt 4
     occasional: pine nut, ground beef, feta
@@ -183,7 +183,7 @@ dishes:
   briam:
     course: main
     method: baked
-    english: Roasted summer vegetables
+    english: roasted summer vegetables
     defining: zucchini 115, potato 125, eggplant 90
     usual: tomato 90, onion 42, olive oil 34, salt 3
     occasional: feta
@@ -192,7 +192,7 @@ dishes:
   fasolakia:
     course: main
     method: stewed
-    english: Green beans in olive oil
+    english: green beans in olive oil
     defining: green bean 230, tomato 90
     usual: potato 75, onion 36, olive oil 32, salt 3
     occasional: feta
@@ -201,7 +201,7 @@ dishes:
   spanakorizo:
     course: main
     method: stewed
-    english: Spinach rice
+    english: spinach rice
     defining: spinach 190, rice 150
     usual: olive oil 26, scallion 26, dill 3, lemon juice 12, salt 3
     occasional: feta
@@ -210,14 +210,14 @@ dishes:
   horta:
     course: side
     method: boiled
-    english: Boiled wild greens
+    english: boiled wild greens
     defining: leafy greens 200
     usual: olive oil 17, lemon juice 11, salt 0.5
 
   papoutsakia:
     course: main
     method: baked
-    english: Stuffed aubergines
+    english: stuffed aubergines
     defining: eggplant 230, ground beef 105
     usual: bechamel 80, tomato 50, kefalotyri 20, olive oil 22, salt 1.5
     occasional: egg
@@ -226,7 +226,7 @@ dishes:
   kleftiko:
     course: main
     method: roasted
-    english: Slow-baked lamb
+    english: slow-baked lamb
     defining: lamb 230
     usual: potato 170, bell pepper 36, olive oil 17, lemon juice 12, kefalotyri 24, garlic 5
     occasional: mustard
@@ -236,7 +236,7 @@ dishes:
     course: main
     method: stewed
     main: beef chuck
-    english: Beef and onion stew
+    english: beef and onion stew
     defining: onion 150
     usual: beef chuck 190, tomato 70, red wine 42, olive oil 21, cinnamon 0.4, salt 2
     occasional: wheat flour
@@ -246,7 +246,7 @@ dishes:
     course: main
     method: baked
     main: beef chuck
-    english: Beef baked with orzo
+    english: beef baked with orzo
     defining: orzo 210
     usual: beef chuck 155, tomato sauce 120, olive oil 13, kefalotyri 16
     names: { en: youvetsi, el: γιουβέτσι }
@@ -255,7 +255,7 @@ dishes:
     course: main
     method: stewed
     main: beef chuck
-    english: Meat braised in tomato
+    english: meat braised in tomato
     defining: tomato 130
     usual: beef chuck 195, onion 42, red wine 32, olive oil 21, salt 1.5
     occasional: wheat flour
@@ -271,7 +271,7 @@ dishes:
   kotopoulo lemonato:
     course: main
     method: roasted
-    english: Lemon chicken with potatoes
+    english: lemon chicken with potatoes
     defining: chicken 230, lemon juice 24
     usual: potato 190, olive oil 24, oregano 1, mustard 4, salt 2
     names: { el: κοτόπουλο λεμονάτο }
@@ -287,7 +287,7 @@ dishes:
   spetsofai:
     course: main
     method: stewed
-    english: Sausage and pepper stew
+    english: sausage and pepper stew
     defining: pork sausage 150, bell pepper 125
     usual: tomato 90, onion 36, olive oil 15
     names: { el: σπετσοφάι }
@@ -304,7 +304,7 @@ dishes:
   htapodi sti schara:
     course: starter
     method: grilled
-    english: Chargrilled octopus
+    english: chargrilled octopus
     defining: octopus 165
     usual: olive oil 19, wine vinegar 8, oregano 0.5
     names: { el: χταπόδι σχάρας | χταπόδι ψητό | χταπόδι ξιδάτο }
@@ -312,7 +312,7 @@ dishes:
   bakaliaros skordalia:
     course: main
     method: deep-fried
-    english: Fried cod with garlic purée
+    english: fried cod with garlic purée
     defining: salt cod 165, beer batter 60, skordalia 95
     usual: vegetable oil 26
     names: { el: μπακαλιάρος σκορδαλιά }
@@ -320,7 +320,7 @@ dishes:
   avgolemono:
     course: soup
     method: boiled
-    english: Egg and lemon chicken soup
+    english: egg and lemon chicken soup
     defining: chicken stock 240, egg 36, lemon juice 18
     usual: chicken 48, rice 45, salt 1
     occasional: orzo
@@ -329,7 +329,7 @@ dishes:
   youvarlakia:
     course: main
     method: boiled
-    english: Meatballs in egg and lemon soup
+    english: meatballs in egg and lemon soup
     defining: ground beef 135, rice 50
     usual: egg 42, lemon juice 20, vegetable stock 230, olive oil 13, salt 1
     occasional: wheat flour
@@ -354,7 +354,7 @@ dishes:
   revithada:
     course: soup
     method: stewed
-    english: Baked chickpea soup
+    english: baked chickpea soup
     defining: chickpea 170
     usual: water 130, onion 42, olive oil 22, lemon juice 9, salt 2
     occasional: wheat flour
@@ -372,7 +372,7 @@ dishes:
   strapatsada:
     course: main
     method: pan-fried
-    english: Eggs scrambled with tomato
+    english: eggs scrambled with tomato
     defining: egg 140, tomato 135
     usual: feta 36, olive oil 18, salt 1
     names: { el: στραπατσάδα | καγιανάς }
@@ -380,14 +380,14 @@ dishes:
   koulouri:
     course: snack
     method: baked
-    english: Sesame bread ring
+    english: sesame bread ring
     defining: bread 72, sesame 10
     names: { el: κουλούρι | κουλούρι θεσσαλονίκης }
 
   galaktoboureko:
     course: dessert
     method: baked
-    english: Custard filo pie in syrup
+    english: custard filo pie in syrup
     defining: filo pastry 32, milk 90, semolina 13
     usual: egg 20, butter 15, syrup 48
     names: { el: γαλακτομπούρεκο, tr: laz böreği }
@@ -395,7 +395,7 @@ dishes:
   bougatsa:
     course: dessert
     method: baked
-    english: Custard filo pastry
+    english: custard filo pastry
     defining: filo pastry 58, milk 80
     usual: semolina 12, butter 18, sugar 20, egg 13, cinnamon 0.5
     names: { el: μπουγάτσα }
@@ -404,7 +404,7 @@ dishes:
     course: dessert
     method: deep-fried
     pieces: 8
-    english: Honey doughnuts
+    english: honey doughnuts
     defining: wheat flour 52
     usual: water 45, vegetable oil 21, honey 34, walnut 8, cinnamon 0.5
     occasional: sesame, milk
@@ -413,7 +413,7 @@ dishes:
   portokalopita:
     course: dessert
     method: baked
-    english: Orange filo cake
+    english: orange filo cake
     defining: filo pastry 38, orange juice 26
     usual: yogurt 32, egg 22, vegetable oil 18, syrup 52
     names: { el: πορτοκαλόπιτα }
@@ -421,7 +421,7 @@ dishes:
   karydopita:
     course: dessert
     method: baked
-    english: Walnut syrup cake
+    english: walnut syrup cake
     defining: walnut 30
     usual: breadcrumbs 18, egg 26, butter 14, syrup 52
     occasional: brandy
@@ -431,7 +431,7 @@ dishes:
     course: dessert
     method: baked
     pieces: 2
-    english: Honey and walnut biscuits
+    english: honey and walnut biscuits
     defining: wheat flour 34, honey 17
     usual: olive oil 14, sugar 10, walnut 7, orange juice 8
     names: { el: μελομακάρονα }
@@ -440,7 +440,7 @@ dishes:
     course: dessert
     method: baked
     pieces: 2
-    english: Almond shortbread
+    english: almond shortbread
     defining: wheat flour 27, butter 19, almond 10
     usual: powdered sugar 14
     occasional: egg yolk
@@ -465,7 +465,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 5
-    english: Fried cheese balls
+    english: fried cheese balls
     defining: cheese 85, breading 38
     usual: vegetable oil 17
     names: { el: τυροκροκέτες | τυρομπαλάκια }
@@ -473,7 +473,7 @@ dishes:
   kokoretsi:
     course: main
     method: roasted
-    english: Spit-roasted lamb offal
+    english: spit-roasted lamb offal
     defining: offal 150, intestine 55
     usual: olive oil 8, oregano 1
     names: { el: κοκορέτσι | γαρδούμπα | γαρδουμπάκια | σπληνάντερο }
@@ -481,7 +481,7 @@ dishes:
   magiritsa:
     course: soup
     method: stewed
-    english: Lamb offal soup
+    english: lamb offal soup
     defining: offal 85
     usual: lettuce 55, rice 26, egg 26, lemon juice 14, beef stock 170, olive oil 10, salt 1
     names: { el: μαγειρίτσα }
@@ -489,7 +489,7 @@ dishes:
   bekri meze:
     course: main
     method: stewed
-    english: Pork in wine and pepper sauce
+    english: pork in wine and pepper sauce
     defining: pork 185, red wine 45
     usual: bell pepper 55, tomato 65, olive oil 18, salt 1.5
     occasional: kefalotyri
@@ -497,14 +497,14 @@ dishes:
 
   astakomakaronada:
     course: main
-    english: Lobster spaghetti
+    english: lobster spaghetti
     defining: spaghetti 235, lobster 120
     usual: tomato sauce 130, olive oil 17, brandy 9, salt 1
     names: { it: linguine all'astice, el: αστακομακαρονάδα }
 
   garidomakaronada:
     course: main
-    english: Shrimp spaghetti
+    english: shrimp spaghetti
     defining: spaghetti 235, shrimp 120
     usual: tomato sauce 130, olive oil 17, anise spirit 8
     occasional: feta
@@ -512,7 +512,7 @@ dishes:
 
   ekmek kataifi:
     course: dessert
-    english: Shredded pastry with custard
+    english: shredded pastry with custard
     defining: filo pastry 30, pastry cream 75
     usual: syrup 42, whipped cream 34, pistachio 6, butter 8
     occasional: almond
@@ -528,7 +528,7 @@ dishes:
 
   kipourou:
     course: starter
-    english: Vegetable and mayonnaise dip
+    english: vegetable and mayonnaise dip
     defining: mayonnaise 50
     usual: carrot 25, pickle 20, cabbage 25, yogurt 20
     names: { el: κηπουρού | ουγγαρέζα | βουδαπέστης }
@@ -537,7 +537,7 @@ dishes:
     course: starter
     method: deep-fried
     main: eggplant
-    english: Floured fried aubergine
+    english: floured fried aubergine
     defining: eggplant 170
     usual: wheat flour 28, olive oil 28, salt 1.5
     occasional: beer, egg
@@ -546,7 +546,7 @@ dishes:
   gavros tiganitos:
     course: starter
     method: deep-fried
-    english: Fried anchovies
+    english: fried anchovies
     defining: whitebait 160
     usual: wheat flour 22, olive oil 24, salt 1.5
     names: { el: γαύρος τηγανητός | μαριδάκι | μαρίδα | αθερίνα, it: alici fritte | acciughe fritte | alicette fritte | acquadelle | alici dorate | sarde fritte }
@@ -554,7 +554,7 @@ dishes:
   trahanas:
     course: soup
     method: boiled
-    english: Soured wheat and milk soup
+    english: soured wheat and milk soup
     defining: wheat flour 42, yogurt 40
     usual: water 230, butter 9, feta 20, salt 1
     occasional: egg
@@ -564,7 +564,7 @@ dishes:
     course: main
     method: stewed
     main: beef
-    english: Spiced meat stew with pasta
+    english: spiced meat stew with pasta
     defining: bucatini 190
     usual: beef 150, tomato sauce 120, red wine 25, olive oil 14, kefalotyri 12
     names: { el: παστιτσάδα }
@@ -572,7 +572,7 @@ dishes:
   corfu sofrito:
     course: main
     method: stewed
-    english: Veal in garlic and vinegar sauce
+    english: veal in garlic and vinegar sauce
     defining: veal 180
     usual: wheat flour 12, white wine 40, vinegar 10, garlic 7, olive oil 20, salt 1.5
     occasional: butter
@@ -582,7 +582,7 @@ dishes:
     course: main
     method: stewed
     main: lamb
-    english: Meat and greens in egg-lemon sauce
+    english: meat and greens in egg-lemon sauce
     defining: egg 35, lemon juice 18
     usual: lamb 170, romaine 140, scallion 28, olive oil 18, salt 2
     occasional: wheat flour
@@ -592,13 +592,13 @@ dishes:
     course: main
     method: baked
     main: lamb
-    english: Meat and cheese in filo
+    english: meat and cheese in filo
     usual: lamb 160, filo pastry 50, kefalotyri 40, vegetable 80, olive oil 14, salt 1
     names: { el: εξοχικό }
 
   bifteki gemisto:
     like: bifteki
-    english: Patty stuffed with cheese
+    english: patty stuffed with cheese
     defining: cheese 45
     usual: tomato 20
     names: { el: μπιφτέκι γεμιστό }
@@ -607,7 +607,7 @@ dishes:
     course: main
     method: grilled
     main: pork
-    english: Double pita with gyros and cheese
+    english: double pita with gyros and cheese
     defining: pita 150
     usual: pork 150, gouda 45, tomato 40, mayonnaise 28, french fries 90
     occasional: tzatziki
@@ -616,7 +616,7 @@ dishes:
   peinirli:
     course: main
     method: baked
-    english: Boat-shaped cheese bread
+    english: boat-shaped cheese bread
     defining: pizza dough 160, kashkaval 80
     usual: butter 14
     occasional: egg, ham
@@ -625,7 +625,7 @@ dishes:
   ladenia:
     course: snack
     method: baked
-    english: Tomato and onion flatbread
+    english: tomato and onion flatbread
     defining: pizza dough 110, tomato 55
     usual: onion 30, olive oil 16
     names: { el: λαδένια }
@@ -633,7 +633,7 @@ dishes:
   chaniotiko boureki:
     course: main
     method: baked
-    english: Courgette, potato and cheese bake
+    english: courgette, potato and cheese bake
     defining: zucchini 130, potato 130, ricotta 80
     usual: wheat flour 16, olive oil 18, salt 1.5
     occasional: sesame
@@ -642,7 +642,7 @@ dishes:
   pita kaisarias:
     course: starter
     method: baked
-    english: Pastirma and cheese pie
+    english: pastirma and cheese pie
     defining: filo pastry 50, pastirma 28, kashkaval 45
     usual: tomato 25, butter 10
     occasional: egg
@@ -651,7 +651,7 @@ dishes:
   alevropita:
     course: starter
     method: baked
-    english: Batter pie with feta
+    english: batter pie with feta
     defining: wheat flour 50, feta 50
     usual: egg 28, milk 60, olive oil 12
     names: { el: αλευρόπιτα | ζυμαρόπιτα | μπατσάρα }
@@ -659,7 +659,7 @@ dishes:
   galatopita:
     course: dessert
     method: baked
-    english: Milk pie
+    english: milk pie
     defining: milk 130, egg 30
     usual: semolina 18, sugar 26, butter 9
     occasional: filo pastry
@@ -668,7 +668,7 @@ dishes:
   melopita:
     course: dessert
     method: baked
-    english: Honey and cheese pie
+    english: honey and cheese pie
     defining: ricotta 90, honey 26, egg 32
     occasional: wheat flour
     names: { el: μελόπιτα }
@@ -676,7 +676,7 @@ dishes:
   diples:
     course: dessert
     method: deep-fried
-    english: Fried pastry with honey
+    english: fried pastry with honey
     defining: wheat flour 34, honey 26
     usual: egg 24, vegetable oil 14, walnut 8
     occasional: sesame
@@ -684,7 +684,7 @@ dishes:
 
   pasteli:
     course: snack
-    english: Sesame and honey bar
+    english: sesame and honey bar
     defining: sesame 28, honey 20
     occasional: almond, peanut
     names: { el: παστέλι }
@@ -692,7 +692,7 @@ dishes:
   bourdeto:
     course: main
     method: stewed
-    english: Fish in hot pepper sauce
+    english: fish in hot pepper sauce
     defining: rockfish 210
     usual: tomato sauce 100, onion 45, olive oil 20, cayenne 1
     names: { el: μπουρδέτο }
@@ -700,7 +700,7 @@ dishes:
   savoro:
     course: starter
     method: pan-fried
-    english: Fried fish in vinegar
+    english: fried fish in vinegar
     defining: white fish 150
     usual: wheat flour 14, olive oil 22, vinegar 18, raisin 8, salt 1
     names: { el: σαβόρο | σαβόρε }

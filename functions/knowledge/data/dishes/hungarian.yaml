@@ -36,7 +36,7 @@ dishes:
   halászlé:
     course: soup
     method: stewed
-    english: Paprika fish soup
+    english: paprika fish soup
     defining: carp 135, paprika 6
     usual: fish stock 260, onion 45, tomato 26, salt 1.5
     occasional: bread
@@ -45,7 +45,7 @@ dishes:
   lecsó:
     course: main
     method: stewed
-    english: Pepper and tomato stew
+    english: pepper and tomato stew
     defining: bell pepper 200, tomato 125
     usual: onion 55, kielbasa 60, lard 14, paprika 3, salt 2
     occasional: egg
@@ -54,7 +54,7 @@ dishes:
   lángos:
     course: snack
     method: deep-fried
-    english: Fried bread with sour cream and cheese
+    english: fried bread with sour cream and cheese
     defining: pizza dough 135
     usual: vegetable oil 26, sour cream 45, cheese 42, garlic 3
     occasional: milk
@@ -63,7 +63,7 @@ dishes:
   hortobágyi palacsinta:
     course: starter
     method: baked
-    english: Meat-filled pancakes
+    english: meat-filled pancakes
     defining: crepe batter 85, veal 80
     usual: sour cream 50, onion 24, paprika 3, wheat flour 5, lard 7, salt 1.5
 
@@ -77,14 +77,14 @@ dishes:
   túrós csusza:
     course: main
     method: baked
-    english: Noodles with curd cheese and bacon
+    english: noodles with curd cheese and bacon
     defining: egg noodles 230, quark 100
     usual: sour cream 60, bacon 32, salt 0.5
 
   főzelék:
     course: main
     method: stewed
-    english: Creamed vegetable stew
+    english: creamed vegetable stew
     defining: vegetable 240
     usual: sour cream 42, wheat flour 15, vegetable oil 12, vegetable stock 80, salt 2.5
     occasional: egg
@@ -92,7 +92,7 @@ dishes:
   jókai bableves:
     course: soup
     method: stewed
-    english: Bean and smoked pork soup
+    english: bean and smoked pork soup
     defining: pinto bean 105, smoked pork 45
     usual: kielbasa 28, vegetable stock 180, sour cream 22, wheat flour 7, carrot 18
     occasional: egg
@@ -101,7 +101,7 @@ dishes:
   brassói aprópecsenye:
     course: main
     method: pan-fried
-    english: Garlic pork with fried potatoes
+    english: garlic pork with fried potatoes
     defining: pork 170, potato 220
     usual: garlic 9, bacon 22, onion 32, lard 20, paprika 2
     names: { en: brassói }
@@ -109,14 +109,14 @@ dishes:
   cigánypecsenye:
     course: main
     method: pan-fried
-    english: Garlic pork steak
+    english: garlic pork steak
     defining: pork neck 200
     usual: bacon 32, garlic 9, lard 11, french fries 150
     occasional: wheat flour, mustard
 
   meggyleves:
     course: soup
-    english: Chilled sour cherry soup
+    english: chilled sour cherry soup
     defining: sour cherry 115
     usual: water 130, sour cream 42, sugar 22, wheat flour 6
     names: { en: sour cherry soup }
@@ -138,6 +138,6 @@ dishes:
 
   gundel palacsinta:
     like: crepe
-    english: Walnut crêpe with chocolate
+    english: walnut crêpe with chocolate
     defining: walnut 26, chocolate sauce 40
     usual: raisin 9, rum 7, crepe batter 100

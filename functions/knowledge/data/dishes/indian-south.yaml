@@ -4,13 +4,11 @@ dishes:
     course: main
     method: pan-fried
     generic: true
-    english: rice and lentil crêpe
     defining: dosa batter 140
     usual: ghee 5, vegetable oil 7, sambar 120, coconut chutney 40
     names: { en: dosai | thosai | plain dosa | paper dosa | sada dosa | ghee roast dosa, ru: доса, ar: دوسا, hi: डोसा | दोसा | ढोसा, ms: tosai | thosai | tose | thosei | tosei, ja: ドーサ, ko: 도사 }
   masala dosa:
     like: dosa
-    english: crêpe filled with spiced potato
     defining: potato masala 130
     names: { en: mysore masala dosa | masala dosai, hi: मसाला डोसा, ja: マサラドーサ }
   rava dosa:

@@ -29,7 +29,6 @@ dishes:
     course: main
     method: stewed
     main: chicken
-    english: mild creamy curry with nuts
     defining: korma sauce 230
     usual: chicken 150
     occasional: raisin
@@ -52,7 +51,6 @@ dishes:
     course: main
     method: stewed
     main: pork
-    english: hot and sour Goan curry
     defining: onion tomato masala 190, vinegar 16, chili 9
     usual: pork 150, potato 45, mustard seed 1
     names: { en: vindalho, ru: виндалу, hi: विंदालू, ja: ビンダルー, ko: 빈달루 }
@@ -73,7 +71,6 @@ dishes:
     course: main
     method: stir-fried
     main: chicken
-    english: curry with peppers and green chilies
     defining: onion tomato masala 160, bell pepper 65
     usual: chicken 150, onion 40, green chili 8
     names: { en: jalfrazi | jhalfrezi | jalfrezie | jalfraizi | zalfrezi, hi: जालफ्रेजी }
@@ -81,7 +78,6 @@ dishes:
     course: main
     method: stewed
     main: lamb
-    english: Kashmiri lamb curry
     defining: onion tomato masala 170
     usual: lamb 160, yogurt 42, ghee 7, paprika 2
     occasional: almond
@@ -313,7 +309,6 @@ dishes:
     method: stewed
     generic: true
     main: lentil
-    english: spiced lentils
     defining: lentil 170
     usual: water 90, onion 28, tomato 28, ghee 9, tadka 7, masala spices 3
     occasional: cream
@@ -457,7 +452,6 @@ dishes:
     method: grilled
     generic: true
     main: chicken
-    english: marinated pieces from the tandoor
     defining: tandoori marinade 48
     usual: chicken 190, onion 35, bell pepper 25, butter 6, mint chutney 22
     names: { ru: тикка, ar: تكا | تكة | أوصال, hi: टिक्का, ja: ティッカ, ko: 티카 }
@@ -547,7 +541,6 @@ dishes:
     method: steamed
     generic: true
     main: chicken
-    english: spiced layered rice
     defining: basmati rice 300, masala spices 6
     usual: chicken 130, yogurt 45, fried onion 16, ghee 14, vegetable oil 8, ginger garlic paste 9, mint 3
     occasional: cashew, almond, egg, raisin, milk
@@ -647,7 +640,6 @@ dishes:
     course: side
     method: pan-fried
     generic: true
-    english: layered flatbread
     defining: atta dough 95
     usual: ghee 14
     names: { en: parantha | lachha paratha | laccha paratha | lachha parantha | lacha paratha | porota | pratha, ar: براتا, hi: पराठा | परांठा | लच्छा पराठा | पराठे | परांठे | प्रांठा | पराँठा, ja: パラタ }
@@ -696,7 +688,6 @@ dishes:
   raita:
     course: side
     main: cucumber
-    english: yogurt with cucumber
     defining: yogurt 115
     usual: cucumber 30, cumin 0.5, salt 0.8
     occasional: chickpea flour
@@ -723,7 +714,6 @@ dishes:
     generic: true
     pieces: 5
     main: vegetable
-    english: gram flour fritters
     defining: pakora batter 70, vegetable oil 20
     usual: vegetable 85, mint chutney 20
     names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा, ja: パコラ }

@@ -127,7 +127,7 @@ dishes:
     course: main
     method: stewed
     main: beef
-    english: dry coconut beef curry
+    english: beef rendang
     defining: coconut milk 110, bumbu 45
     usual: beef 160, desiccated coconut 10
     names: { nl: rendang, ru: ренданг, id: rendang, ms: rendang, zh: 仁当, ja: ルンダン }

@@ -5,7 +5,6 @@ dishes:
   shakshuka:
     course: main
     method: stewed
-    english: eggs poached in tomato and pepper sauce
     defining: egg 110, tomato 200
     usual: bell pepper 55, onion 35, olive oil 16, garlic 5, paprika 2, salt 2, bread 60
     occasional: feta, tahini

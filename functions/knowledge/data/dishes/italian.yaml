@@ -24,7 +24,7 @@ dishes:
   crostini toscani:
     course: starter
     pieces: 3
-    english: Chicken liver crostini
+    english: chicken liver crostini
     defining: bread 65, chicken liver 65
     usual: butter 10, anchovy 4, caper 5, onion 15, dessert wine 10
     names: { it: crostini neri | crostini di fegatini }
@@ -39,20 +39,20 @@ dishes:
 
   antipasto misto:
     course: starter
-    english: Mixed Italian starters
+    english: mixed Italian starters
     usual: prosciutto 35, salami 35, mozzarella 45, pecorino 25, olive 25, artichoke 35, roasted red pepper 35, olive oil 10, bread 40
     occasional: anchovy, mortadella
     names: { en: antipasto | antipasto platter, it: antipasto della casa | antipasto all'italiana | antipasti misti, de: antipastiteller }
 
   prosciutto e melone:
     course: starter
-    english: Prosciutto with melon
+    english: prosciutto with melon
     defining: prosciutto 65, melon 200
     names: { es: melón con jamón }
 
   vitello tonnato:
     course: starter
-    english: Veal with tuna sauce
+    english: veal with tuna sauce
     defining: veal 105, canned tuna 32
     usual: mayonnaise 42, caper 8, anchovy 4
     names: { es: vitel toné, it: vitel tonné, ru: вителло тоннато }
@@ -61,7 +61,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 3
-    english: Fried risotto balls
+    english: fried risotto balls
     defining: arborio rice 140, breading 38
     usual: mozzarella 28, bolognese sauce 35, parmesan 8, vegetable oil 20
     occasional: pea, pistachio
@@ -70,7 +70,7 @@ dishes:
   mozzarella in carrozza:
     course: starter
     method: deep-fried
-    english: Fried mozzarella sandwich
+    english: fried mozzarella sandwich
     defining: mozzarella 80, bread 60
     usual: breading 35, vegetable oil 22
     occasional: anchovy
@@ -79,7 +79,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 3
-    english: Fried courgette flowers
+    english: fried courgette flowers
     defining: zucchini 50, batter 50
     usual: mozzarella 40, anchovy 6, vegetable oil 18
     occasional: ricotta
@@ -89,7 +89,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 6
-    english: Fried stuffed olives
+    english: fried stuffed olives
     defining: olive 55, ground meat 42, breading 35
     usual: parmesan 7, vegetable oil 16
     names: { it: olive all'ascolana }
@@ -97,14 +97,14 @@ dishes:
   fritto misto:
     course: main
     method: deep-fried
-    english: Mixed fried seafood
+    english: mixed fried seafood
     defining: squid 125, shrimp 90
     usual: whitebait 55, wheat flour 42, vegetable oil 38, lemon 20
     names: { it: frittura mista | frittura di pesce | frittura di paranza | fritto misto di mare }
 
   insalata di mare:
     course: starter
-    english: Seafood salad
+    english: seafood salad
     defining: squid 60, shrimp 55, octopus 55
     usual: mussel 30, celery 18, olive oil 18, lemon juice 12
     names: { en: seafood salad, de: meeresfrüchtesalat }
@@ -112,7 +112,7 @@ dishes:
   polpo e patate:
     course: starter
     method: boiled
-    english: Octopus and potato salad
+    english: octopus and potato salad
     defining: octopus 125, potato 125
     usual: olive oil 20, parsley 3, lemon juice 8
     occasional: celery
@@ -121,7 +121,7 @@ dishes:
   impepata di cozze:
     course: starter
     method: steamed
-    english: Peppered mussels
+    english: peppered mussels
     defining: mussel 160
     usual: olive oil 12, garlic 5, black pepper 2, bread 40
     occasional: white wine
@@ -129,21 +129,21 @@ dishes:
 
   sarde in saor:
     course: starter
-    english: Sweet and sour sardines
+    english: sweet and sour sardines
     defining: sardine 105, onion 85
     usual: vinegar 20, wheat flour 10, olive oil 18, raisin 10, pine nut 7, salt 1
 
   sarde a beccafico:
     course: starter
     method: baked
-    english: Stuffed sardines
+    english: stuffed sardines
     defining: sardine 130, breadcrumbs 28
     usual: pine nut 8, raisin 10, olive oil 14
     occasional: pecorino
 
   baccalà mantecato:
     course: starter
-    english: Whipped salt cod
+    english: whipped salt cod
     defining: salt cod 80, olive oil 30
     usual: polenta 85, garlic 2, salt 0.5
     occasional: milk
@@ -175,7 +175,7 @@ dishes:
 
   bagna cauda:
     course: starter
-    english: Warm anchovy and garlic dip
+    english: warm anchovy and garlic dip
     defining: anchovy 26, garlic 22, olive oil 42
     usual: vegetable 190, butter 10
     occasional: cream, walnut, bread
@@ -184,7 +184,7 @@ dishes:
   farinata:
     course: snack
     method: baked
-    english: Chickpea pancake
+    english: chickpea pancake
     defining: chickpea flour 55
     usual: water 95, olive oil 17, salt 1
     names: { es: fainá, fr: socca | panisse, it: cecina toscana | panelle }
@@ -192,7 +192,7 @@ dishes:
   gnocco fritto:
     course: starter
     method: deep-fried
-    english: Fried dough with cured ham
+    english: fried dough with cured ham
     defining: wheat flour 75
     usual: lard 24, milk 22, water 18, prosciutto 35
     names: { it: torta fritta | crescentine | coccoli | angioletti | scugnizzi | straccetti di pizza | straccetti fritti }
@@ -200,7 +200,7 @@ dishes:
   piadina:
     course: main
     method: grilled
-    english: Filled Romagna flatbread
+    english: filled Romagna flatbread
     defining: wheat flour 85
     usual: lard 14, water 38, prosciutto 45, mozzarella 50, arugula 14
     occasional: milk
@@ -209,7 +209,7 @@ dishes:
   panzerotto:
     course: snack
     method: deep-fried
-    english: Fried pizza pocket
+    english: fried pizza pocket
     defining: pizza dough 105, mozzarella 48
     usual: tomato sauce 35, vegetable oil 16
     occasional: ham
@@ -226,7 +226,7 @@ dishes:
   grissini:
     course: snack
     method: baked
-    english: Crisp breadsticks
+    english: crisp breadsticks
     defining: wheat flour 28
     usual: olive oil 3
     occasional: sesame
@@ -242,7 +242,7 @@ dishes:
   pasta e fagioli:
     course: soup
     method: boiled
-    english: Pasta and bean soup
+    english: pasta and bean soup
     defining: borlotti bean 125, ditalini 95
     usual: vegetable stock 160, tomato 40, celery 12, pancetta 14, olive oil 12, salt 1
     occasional: parmesan
@@ -251,7 +251,7 @@ dishes:
   pasta e ceci:
     course: soup
     method: boiled
-    english: Pasta and chickpea soup
+    english: pasta and chickpea soup
     defining: chickpea 125, ditalini 95
     usual: vegetable stock 160, tomato 25, olive oil 14, rosemary 0.5, salt 1
     occasional: anchovy, parmesan
@@ -266,7 +266,7 @@ dishes:
 
   pappa al pomodoro:
     course: soup
-    english: Tomato and bread soup
+    english: tomato and bread soup
     defining: tomato 210, bread 70
     usual: vegetable stock 80, olive oil 22, basil 3, garlic 4, salt 1.5
     occasional: parmesan
@@ -274,7 +274,7 @@ dishes:
   zuppa toscana:
     course: soup
     method: boiled
-    english: Sausage and kale soup
+    english: sausage and kale soup
     defining: italian sausage 50, potato 75, kale 25
     usual: chicken stock 170, cream 45, bacon 7
     occasional: wheat flour
@@ -299,7 +299,7 @@ dishes:
   tortellini in brodo:
     course: soup
     method: boiled
-    english: Tortellini in broth
+    english: tortellini in broth
     defining: egg pasta dough 100, chicken stock 270
     usual: pork 22, mortadella 14, prosciutto 10, parmesan 16
     names: { it: cappelletti in brodo | anolini }
@@ -322,14 +322,14 @@ dishes:
   tagliatelle al ragù:
     course: main
     method: boiled
-    english: Tagliatelle with meat sauce
+    english: tagliatelle with meat sauce
     defining: tagliatelle 220, bolognese sauce 180
     usual: parmesan 14, butter 8, salt 1
 
   pasta al pomodoro:
     course: main
     method: boiled
-    english: Pasta with tomato sauce
+    english: pasta with tomato sauce
     defining: spaghetti 240, tomato sauce 170
     usual: olive oil 10, basil 3, parmesan 10, salt 1
     names: { en: pasta pomodoro | spaghetti pomodoro | spaghetti marinara | spaghetti napoli | pasta napoli, it: spaghetti al pomodoro, el: ναπολιτέν, ja: ポモドーロ, ko: 뽀모도로 }
@@ -345,7 +345,7 @@ dishes:
   amatriciana:
     course: main
     method: boiled
-    english: Pasta with tomato and cured pork
+    english: pasta with tomato and cured pork
     defining: bucatini 230, guanciale 45, tomato 130
     usual: pecorino 24, chili flakes 0.5, white wine 10, salt 2
     names: { it: all'amatriciana | matriciana, ru: аматричана, ja: アマトリチャーナ, ko: 아마트리치아나 }
@@ -353,7 +353,7 @@ dishes:
   cacio e pepe:
     course: main
     method: boiled
-    english: Pasta with pecorino and pepper
+    english: pasta with pecorino and pepper
     defining: spaghetti 240, pecorino 58, black pepper 3
     occasional: butter, egg
     names: { ru: качо э пепе, ja: カチョエペペ, ko: 카치오에페페 }
@@ -361,7 +361,7 @@ dishes:
   gricia:
     course: main
     method: boiled
-    english: Pasta with cured pork and pecorino
+    english: pasta with cured pork and pecorino
     defining: rigatoni 230, guanciale 55, pecorino 34
     usual: black pepper 1
     names: { it: alla gricia }
@@ -369,7 +369,7 @@ dishes:
   aglio e olio:
     course: main
     method: boiled
-    english: Spaghetti with garlic and oil
+    english: spaghetti with garlic and oil
     defining: spaghetti 250, garlic 10, olive oil 34
     usual: chili flakes 1, parsley 3, salt 1.5
     occasional: parmesan, anchovy
@@ -378,7 +378,7 @@ dishes:
   puttanesca:
     course: main
     method: boiled
-    english: Pasta with olives and anchovy
+    english: pasta with olives and anchovy
     defining: spaghetti 240, tomato 150, olive 28, caper 9
     usual: anchovy 11, olive oil 18, garlic 4, salt 0.5
     names: { it: alla puttanesca, ja: プッタネスカ, bg: путанеска }
@@ -386,7 +386,7 @@ dishes:
   spaghetti alle vongole:
     course: main
     method: boiled
-    english: Spaghetti with clams
+    english: spaghetti with clams
     defining: spaghetti 235, clam 90
     usual: olive oil 26, white wine 35, garlic 6, parsley 3
     occasional: butter
@@ -395,7 +395,7 @@ dishes:
   spaghetti allo scoglio:
     course: main
     method: boiled
-    english: Seafood spaghetti
+    english: seafood spaghetti
     defining: spaghetti 230, mussel 50, shrimp 55
     usual: clam 35, squid 50, tomato 80, olive oil 22, white wine 30, garlic 5
     occasional: fish stock
@@ -404,7 +404,7 @@ dishes:
   pasta al pesto:
     course: main
     method: boiled
-    english: Pasta with pesto
+    english: pasta with pesto
     defining: pasta 240, pesto 60
     usual: parmesan 8
     occasional: potato, green bean, cream
@@ -413,7 +413,7 @@ dishes:
   pasta alla norma:
     course: main
     method: boiled
-    english: Pasta with aubergine and ricotta
+    english: pasta with aubergine and ricotta
     defining: rigatoni 220, eggplant 110, tomato sauce 140
     usual: ricotta 30, olive oil 24, salt 2.5
     names: { it: alla norma | norma }
@@ -428,7 +428,7 @@ dishes:
   pasta ai quattro formaggi:
     course: main
     method: boiled
-    english: Four cheese pasta
+    english: four cheese pasta
     defining: penne 235, gorgonzola 30, parmesan 18
     usual: fontina 25, taleggio 25, cream 60
     occasional: walnut
@@ -437,7 +437,7 @@ dishes:
   pasta al salmone:
     course: main
     method: boiled
-    english: Pasta with salmon and cream
+    english: pasta with salmon and cream
     defining: penne 235, smoked salmon 65
     usual: cream 90, butter 9, shallot 12, salt 1
     occasional: vodka
@@ -446,7 +446,7 @@ dishes:
   boscaiola:
     course: main
     method: boiled
-    english: Pasta with mushrooms and sausage
+    english: pasta with mushrooms and sausage
     defining: tagliatelle 225, mushroom 85
     usual: italian sausage 48, cream 65, pea 22, parmesan 11, olive oil 9, salt 2.5
     names: { it: alla boscaiola }
@@ -454,7 +454,7 @@ dishes:
   pasta panna e prosciutto:
     course: main
     method: boiled
-    english: Pasta with cream and ham
+    english: pasta with cream and ham
     defining: pasta 235, cream 90, ham 55
     usual: parmesan 14, butter 8, salt 0.5
     occasional: pea
@@ -463,7 +463,7 @@ dishes:
   norcina:
     course: main
     method: boiled
-    english: Pasta with sausage and cream
+    english: pasta with sausage and cream
     defining: penne 225, italian sausage 75
     usual: cream 65, pecorino 18, truffle 3
     names: { it: alla norcina }
@@ -471,7 +471,7 @@ dishes:
   pappardelle al cinghiale:
     course: main
     method: stewed
-    english: Pappardelle with wild boar
+    english: pappardelle with wild boar
     defining: pappardelle 215, wild boar 90
     usual: tomato 85, red wine 28, celery 10, carrot 12, olive oil 16, salt 2.5
     occasional: parmesan
@@ -479,7 +479,7 @@ dishes:
   tagliolini al tartufo:
     course: main
     method: boiled
-    english: Truffle tagliolini
+    english: truffle tagliolini
     defining: tagliolini 215, truffle 8
     usual: butter 34, parmesan 18, salt 1
     occasional: cream
@@ -488,7 +488,7 @@ dishes:
   pasta con le sarde:
     course: main
     method: boiled
-    english: Pasta with sardines
+    english: pasta with sardines
     defining: bucatini 215, sardine 80, fennel 45
     usual: pine nut 9, raisin 11, anchovy 5, breadcrumbs 11, olive oil 22, salt 1
     occasional: almond
@@ -496,7 +496,7 @@ dishes:
   orecchiette alle cime di rapa:
     course: main
     method: boiled
-    english: Orecchiette with turnip tops
+    english: orecchiette with turnip tops
     defining: orecchiette 225, broccoli rabe 125
     usual: anchovy 8, olive oil 25, garlic 5, salt 1.5
     occasional: breadcrumbs, pecorino
@@ -504,7 +504,7 @@ dishes:
   spaghetti al nero di seppia:
     course: main
     method: boiled
-    english: Squid ink spaghetti
+    english: squid ink spaghetti
     defining: spaghetti 235, cuttlefish 90, squid ink 6
     usual: olive oil 22, white wine 25, tomato 35, salt 1
     names: { en: squid ink pasta, ja: イカスミパスタ }
@@ -512,7 +512,7 @@ dishes:
   pasta alla genovese:
     course: main
     method: stewed
-    english: Pasta with onion and beef sauce
+    english: pasta with onion and beef sauce
     defining: ziti 215, onion 150, beef chuck 85
     usual: olive oil 20, white wine 22, celery 10, parmesan 12, salt 2
     names: { it: genovese napoletana }
@@ -520,7 +520,7 @@ dishes:
   spaghetti alla nerano:
     course: main
     method: boiled
-    english: Spaghetti with courgette and cheese
+    english: spaghetti with courgette and cheese
     defining: spaghetti 225, zucchini 125, provolone 42
     usual: olive oil 26, basil 3, salt 2
     occasional: butter
@@ -529,14 +529,14 @@ dishes:
   bigoli in salsa:
     course: main
     method: boiled
-    english: Bigoli with anchovy and onion
+    english: bigoli with anchovy and onion
     defining: bigoli 235, anchovy 24, onion 85
     usual: olive oil 24, salt 0.5
 
   pici all'aglione:
     course: main
     method: boiled
-    english: Pici with garlic tomato sauce
+    english: pici with garlic tomato sauce
     defining: pici 240, tomato 150, garlic 16
     usual: olive oil 22, salt 2.5
     occasional: pecorino
@@ -545,14 +545,14 @@ dishes:
   pasta e patate:
     course: main
     method: boiled
-    english: Pasta with potatoes and cheese
+    english: pasta with potatoes and cheese
     defining: pasta 170, potato 140
     usual: provolone 40, pancetta 16, celery 10, olive oil 13, parmesan 10
 
   pizzoccheri:
     course: main
     method: boiled
-    english: Buckwheat pasta with cabbage and cheese
+    english: buckwheat pasta with cabbage and cheese
     defining: buckwheat flour 62, alpine cheese 65
     usual: wheat flour 20, water 95, savoy cabbage 65, potato 65, butter 34, salt 1
 
@@ -612,7 +612,7 @@ dishes:
   agnolotti:
     course: main
     method: boiled
-    english: Meat-filled pasta
+    english: meat-filled pasta
     defining: egg pasta dough 160
     usual: veal 45, pork 32, parmesan 18, butter 22, sage 1
     names: { it: agnolotti del plin | plin | casoncelli }
@@ -620,7 +620,7 @@ dishes:
   tortelli di zucca:
     course: main
     method: boiled
-    english: Pumpkin ravioli
+    english: pumpkin ravioli
     defining: egg pasta dough 160, pumpkin 100
     usual: amaretti 11, parmesan 24, butter 26, sage 1, salt 0.5
     occasional: mustard
@@ -629,7 +629,7 @@ dishes:
   pansotti:
     course: main
     method: boiled
-    english: Herb ravioli with walnut sauce
+    english: herb ravioli with walnut sauce
     defining: egg pasta dough 160, walnut sauce 65
     usual: ricotta 50, chard 50, salt 1
     names: { it: pansoti }
@@ -653,7 +653,7 @@ dishes:
   gnocchi alla sorrentina:
     like: gnocchi
     method: baked
-    english: Baked gnocchi with tomato and mozzarella
+    english: baked gnocchi with tomato and mozzarella
     defining: tomato sauce 130, mozzarella 60
     usual: butter 0, olive oil 9
     names: { it: alla sorrentina }
@@ -661,14 +661,14 @@ dishes:
   gnocchi alla romana:
     course: main
     method: baked
-    english: Baked semolina gnocchi
+    english: baked semolina gnocchi
     defining: semolina 62, milk 230
     usual: butter 26, parmesan 28, egg yolk 16, salt 1.5
 
   gnudi:
     course: main
     method: boiled
-    english: Ricotta and spinach dumplings
+    english: ricotta and spinach dumplings
     defining: ricotta 150
     usual: spinach 85, wheat flour 28, egg 24, parmesan 22, butter 24, salt 1
     names: { it: malfatti }
@@ -683,7 +683,7 @@ dishes:
 
   risotto alla milanese:
     like: risotto
-    english: Saffron risotto
+    english: saffron risotto
     defining: saffron 0.1
     usual: bone marrow 10, beef stock 70, vegetable stock 0
     names: { it: risotto allo zafferano }
@@ -732,21 +732,21 @@ dishes:
 
   pizza napoletana:
     like: pizza
-    english: Pizza with anchovy and capers
+    english: pizza with anchovy and capers
     usual: anchovy 16, caper 8, oregano 1
     occasional: olive
     names: { it: pizza napoli | napoletana }
 
   pizza diavola:
     like: pizza
-    english: Spicy salami pizza
+    english: spicy salami pizza
     defining: salami 55
     usual: chili flakes 1
     names: { it: diavola | pizza diavolo, ru: дьябола | диавола, ja: ディアボラ, ko: 디아볼라 }
 
   pizza quattro formaggi:
     like: pizza
-    english: Four cheese pizza
+    english: four cheese pizza
     defining: mozzarella 75, gorgonzola 38
     usual: fontina 30, parmesan 18, tomato sauce 0
     occasional: walnut
@@ -754,7 +754,7 @@ dishes:
 
   pizza quattro stagioni:
     like: pizza
-    english: Four seasons pizza
+    english: four seasons pizza
     usual: ham 42, mushroom 40, artichoke 38, olive 18
     occasional: mussel, anchovy
     names: { es: cuatro estaciones, fr: quatre saisons, it: quattro stagioni | 4 stagioni, ru: четыре сезона, ar: بيتزا الفصول الأربعة | الفصول الأربعة | فور سيزون }
@@ -768,20 +768,20 @@ dishes:
 
   pizza prosciutto e funghi:
     like: pizza
-    english: Ham and mushroom pizza
+    english: ham and mushroom pizza
     defining: ham 58, mushroom 52
     names: { fr: pizza reine, it: prosciutto e funghi | pizza regina }
 
   pizza tonno e cipolla:
     like: pizza
-    english: Tuna and onion pizza
+    english: tuna and onion pizza
     defining: canned tuna 70
     usual: onion 38
     names: { it: tonno e cipolla | pizza tonno }
 
   pizza frutti di mare:
     like: pizza
-    english: Seafood pizza
+    english: seafood pizza
     defining: shrimp 40, mussel 35
     usual: squid 40, garlic 4, mozzarella 65
     occasional: clam, canned tuna
@@ -789,20 +789,20 @@ dishes:
 
   pizza bufalina:
     like: pizza
-    english: Buffalo mozzarella pizza
+    english: buffalo mozzarella pizza
     defining: buffalo mozzarella 115
     usual: mozzarella 0, cherry tomato 40, basil 3
     names: { it: bufalina }
 
   pizza bianca:
     like: pizza
-    english: White pizza
+    english: white pizza
     usual: tomato sauce 0, ricotta 50, garlic 4, olive oil 12
     names: { en: white pizza }
 
   pizza salsiccia e friarielli:
     like: pizza
-    english: Sausage and broccoli rabe pizza
+    english: sausage and broccoli rabe pizza
     defining: italian sausage 70, broccoli rabe 70
     usual: tomato sauce 0
     names: { it: salsiccia e friarielli }
@@ -827,7 +827,7 @@ dishes:
   ossobuco:
     course: main
     method: stewed
-    english: Braised veal shank
+    english: braised veal shank
     defining: veal shank 240
     usual: tomato 65, white wine 38, carrot 24, celery 18, onion 28, butter 18, wheat flour 10, beef stock 70, gremolata 7, salt 2.5
     names: { en: osso buco | osso bucco, it: osso buco, ru: оссобуко, ja: オッソブーコ, bg: особуко | осо буко, ar: أوسوبوكو, he: אוסובוקו }
@@ -836,7 +836,7 @@ dishes:
     course: main
     method: pan-fried
     main: veal
-    english: Veal with prosciutto and sage
+    english: veal with prosciutto and sage
     defining: veal 155, prosciutto 32, sage 2
     usual: butter 24, white wine 35, wheat flour 8
     names: { it: saltimbocca alla romana, ru: сальтимбокка, bg: салтимбока }
@@ -845,7 +845,7 @@ dishes:
     course: main
     method: pan-fried
     main: veal
-    english: Veal escalopes in pan sauce
+    english: veal escalopes in pan sauce
     usual: veal 165, wheat flour 12, butter 26, white wine 35, lemon juice 10, salt 1
     occasional: cream, mushroom
     names: { en: scallopini | scaloppini, es: escalopines, it: scaloppina | piccatina | piccatine | piccata, bg: скалопини | скалопине, pl: eskalopki }
@@ -854,7 +854,7 @@ dishes:
     course: main
     method: pan-fried
     main: veal
-    english: Breaded veal cutlet
+    english: breaded veal cutlet
     defining: veal 190, breading 58
     usual: butter 38, lemon 15
     occasional: parmesan
@@ -863,7 +863,7 @@ dishes:
   bistecca alla fiorentina:
     course: main
     method: grilled
-    english: Florentine T-bone steak
+    english: florentine T-bone steak
     defining: t-bone 460
     usual: olive oil 14, rosemary 1
     names: { it: fiorentina }
@@ -872,7 +872,7 @@ dishes:
     course: main
     method: grilled
     main: sirloin
-    english: Sliced steak with rocket
+    english: sliced steak with rocket
     defining: sirloin 210
     usual: arugula 30, parmesan 18, olive oil 15, cherry tomato 40
     names: { it: tagliata di manzo | straccetti, ru: тальята, el: ταλιάτα, ja: タリアータ, bg: талята | талиата }
@@ -889,7 +889,7 @@ dishes:
   porchetta:
     course: main
     method: roasted
-    english: Herb-roasted pork
+    english: herb-roasted pork
     defining: pork belly 110, pork loin 90
     usual: garlic 4, rosemary 1, fennel seed 1
     occasional: bread
@@ -898,7 +898,7 @@ dishes:
   brasato:
     course: main
     method: stewed
-    english: Beef braised in red wine
+    english: beef braised in red wine
     defining: beef chuck 210, red wine 90
     usual: carrot 30, celery 20, onion 32, butter 12, salt 1
     occasional: wheat flour
@@ -908,7 +908,7 @@ dishes:
     course: main
     method: pan-fried
     main: veal
-    english: Stuffed meat rolls
+    english: stuffed meat rolls
     usual: veal 150, prosciutto 26, provolone 28, tomato sauce 70, olive oil 13, breadcrumbs 10
     occasional: pine nut
     names: { it: braciole | bombette }
@@ -916,7 +916,7 @@ dishes:
   carne alla pizzaiola:
     course: main
     method: stewed
-    english: Beef in tomato and oregano sauce
+    english: beef in tomato and oregano sauce
     defining: beef 180, tomato sauce 150
     usual: olive oil 12, oregano 1
     occasional: caper
@@ -925,7 +925,7 @@ dishes:
   abbacchio a scottadito:
     course: main
     method: grilled
-    english: Grilled lamb chops
+    english: grilled lamb chops
     defining: lamb chop 220
     usual: olive oil 13, rosemary 1
     names: { it: scottadito }
@@ -934,7 +934,7 @@ dishes:
     course: main
     method: grilled
     pieces: 10
-    english: Mutton skewers
+    english: mutton skewers
     defining: mutton 190
     usual: olive oil 5, salt 1
     occasional: bread
@@ -950,7 +950,7 @@ dishes:
   trippa alla romana:
     course: main
     method: stewed
-    english: Tripe in tomato sauce
+    english: tripe in tomato sauce
     defining: tripe 220, tomato sauce 160
     usual: pecorino 20, celery 12, olive oil 12, mint 1
     names: { it: trippa alla fiorentina }
@@ -958,7 +958,7 @@ dishes:
   lampredotto:
     course: main
     method: boiled
-    english: Florentine tripe sandwich
+    english: florentine tripe sandwich
     defining: tripe 140, bread roll 85
     usual: italian green sauce 22
 
@@ -973,7 +973,7 @@ dishes:
   bollito misto:
     course: main
     method: boiled
-    english: Mixed boiled meats
+    english: mixed boiled meats
     defining: beef 130
     usual: tongue 50, chicken 65, pork sausage 55, italian green sauce 32, beef stock 70
     occasional: mustard
@@ -982,7 +982,7 @@ dishes:
   cotechino con lenticchie:
     course: main
     method: boiled
-    english: Pork sausage with lentils
+    english: pork sausage with lentils
     defining: pork sausage 140, lentil 180
     usual: celery 10, tomato 25, olive oil 9
     names: { it: zampone }
@@ -991,7 +991,7 @@ dishes:
     course: main
     method: stewed
     main: sea bream
-    english: Fish poached with tomatoes
+    english: fish poached with tomatoes
     defining: sea bream 210, cherry tomato 95
     usual: olive oil 20, white wine 35, garlic 4, salt 2.5
     occasional: clam
@@ -1000,7 +1000,7 @@ dishes:
   frico:
     course: main
     method: pan-fried
-    english: Cheese and potato cake
+    english: cheese and potato cake
     defining: alpine cheese 115, potato 150
     usual: onion 35, olive oil 7
 
@@ -1047,7 +1047,7 @@ dishes:
 
   tartufo gelato:
     course: dessert
-    english: Chocolate ice cream truffle
+    english: chocolate ice cream truffle
     defining: ice cream 110
     usual: dark chocolate 16, hazelnut 10, cocoa 4
     occasional: meringue
@@ -1077,7 +1077,7 @@ dishes:
   torta caprese:
     course: dessert
     method: baked
-    english: Flourless chocolate almond cake
+    english: flourless chocolate almond cake
     defining: dark chocolate 28, almond 30
     usual: butter 23, sugar 23, egg 28
     occasional: wheat flour
@@ -1085,14 +1085,14 @@ dishes:
   torta della nonna:
     course: dessert
     method: baked
-    english: Custard and pine nut tart
+    english: custard and pine nut tart
     defining: sweet pastry 58, pastry cream 72
     usual: pine nut 8, almond 4
 
   crostata:
     course: dessert
     method: baked
-    english: Jam tart
+    english: jam tart
     defining: sweet pastry 72
     usual: jam 42
     names: { es: pasta frola | pastafrola, el: πάστα φλώρα }
@@ -1100,7 +1100,7 @@ dishes:
   pastiera:
     course: dessert
     method: baked
-    english: Ricotta and wheat tart
+    english: ricotta and wheat tart
     defining: ricotta 45, wheat 25, sweet pastry 45
     usual: egg 20, sugar 22, candied fruit 8
     names: { it: pastiera napoletana }
@@ -1108,7 +1108,7 @@ dishes:
   sfogliatella:
     course: dessert
     method: baked
-    english: Ricotta shell pastry
+    english: ricotta shell pastry
     defining: wheat flour 36, ricotta 32
     usual: lard 14, semolina 9, sugar 15, egg 6, candied fruit 5
     names: { it: sfogliatelle }
@@ -1125,7 +1125,7 @@ dishes:
     course: dessert
     method: baked
     pieces: 4
-    english: Almond biscotti
+    english: almond biscotti
     defining: wheat flour 26, almond 16
     usual: sugar 18, egg 11
     occasional: butter, dessert wine, hazelnut, pistachio
@@ -1148,7 +1148,7 @@ dishes:
   bonet:
     course: dessert
     method: baked
-    english: Chocolate amaretti custard
+    english: chocolate amaretti custard
     defining: milk 75, egg 36, amaretti 16
     usual: sugar 26, cocoa 7, rum 4
     occasional: hazelnut
@@ -1171,25 +1171,25 @@ dishes:
   sbrisolona:
     course: dessert
     method: baked
-    english: Almond crumble cake
+    english: almond crumble cake
     defining: wheat flour 24, almond 18, butter 20
     usual: cornmeal 14, sugar 17, egg yolk 5
 
   pizza salame:
     like: pizza
-    english: Salami pizza
+    english: salami pizza
     defining: salami 55
     names: { en: salami pizza, de: salamipizza }
 
   pizza funghi:
     like: pizza
-    english: Mushroom pizza
+    english: mushroom pizza
     defining: mushroom 75
     names: { it: pizza ai funghi }
 
   pizza vesuvio:
     like: pizza
-    english: Ham pizza
+    english: ham pizza
     defining: ham 65
     names: { sv: vesuvio }
 
@@ -1207,32 +1207,32 @@ dishes:
 
   pizza boscaiola:
     like: pizza
-    english: Mushroom and sausage pizza
+    english: mushroom and sausage pizza
     defining: mushroom 62, italian sausage 62
 
   pizza contadina:
     like: pizza
-    english: Farmhouse pizza
+    english: farmhouse pizza
     usual: bacon 36, potato 48, onion 28, mushroom 28
     occasional: egg
     names: { en: farmhouse pizza, es: pizza campesina, fr: pizza paysanne, it: pizza rustica, de: bauernpizza }
 
   pizza mortadella e pistacchio:
     like: pizza
-    english: Mortadella and pistachio pizza
+    english: mortadella and pistachio pizza
     defining: mortadella 62, pistachio 13
     usual: burrata 50, tomato sauce 0
 
   pizza würstel e patatine:
     like: pizza
-    english: Sausage and fries pizza
+    english: sausage and fries pizza
     defining: frankfurter 58, french fries 70
     names: { it: pizza viennese }
 
   pallotte cacio e ova:
     course: starter
     method: deep-fried
-    english: Cheese and egg balls
+    english: cheese and egg balls
     defining: pecorino 60, egg 45, bread 45
     usual: tomato sauce 100, vegetable oil 15
     names: { it: pallotte }
@@ -1240,21 +1240,21 @@ dishes:
   chitarra alla teramana:
     course: main
     method: boiled
-    english: Egg spaghetti with tiny meatballs
+    english: egg spaghetti with tiny meatballs
     defining: egg pasta dough 220
     usual: tomato sauce 140, meatball mix 60, pecorino 14
 
   passatelli:
     course: soup
     method: boiled
-    english: Breadcrumb noodles in broth
+    english: breadcrumb noodles in broth
     defining: breadcrumbs 38, parmesan 34, egg 42
     usual: chicken stock 260
 
   spaghetti alla bottarga:
     course: main
     method: boiled
-    english: Spaghetti with cured roe
+    english: spaghetti with cured roe
     defining: spaghetti 240, bottarga 16
     usual: olive oil 27, garlic 4, salt 1
     occasional: breadcrumbs
@@ -1262,7 +1262,7 @@ dishes:
   pasta allo scarpariello:
     course: main
     method: boiled
-    english: Pasta with tomato and cheese
+    english: pasta with tomato and cheese
     defining: paccheri 230, cherry tomato 150
     usual: pecorino 20, parmesan 16, olive oil 20, salt 1.5
     names: { it: scarpariello }
@@ -1270,7 +1270,7 @@ dishes:
   frittatina:
     course: snack
     method: deep-fried
-    english: Fried pasta cake
+    english: fried pasta cake
     defining: bucatini 60, bechamel 45, batter 26
     usual: ham 14, pea 10, provolone 14, vegetable oil 14
     names: { it: frittatina di pasta }
@@ -1278,7 +1278,7 @@ dishes:
   cuoppo:
     course: starter
     method: deep-fried
-    english: Cone of fried snacks
+    english: cone of fried snacks
     usual: croquette 80, arancini 80, pizza dough 45, vegetable oil 10
     occasional: squid, anchovy
     names: { it: fritti misti | misto fritto | frittura all'italiana | gran fritto | fritto all'italiana | frittini }
@@ -1286,7 +1286,7 @@ dishes:
   gattò di patate:
     course: main
     method: baked
-    english: Potato and salami bake
+    english: potato and salami bake
     defining: potato 240
     usual: mozzarella 48, salami 32, egg 30, parmesan 14, butter 13, breadcrumbs 9
     names: { it: gateau di patate }
@@ -1294,14 +1294,14 @@ dishes:
   tiella barese:
     course: main
     method: baked
-    english: Rice, potato and mussel bake
+    english: rice, potato and mussel bake
     defining: arborio rice 160, potato 140, mussel 85
     usual: tomato 55, pecorino 14, olive oil 20, breadcrumbs 8, salt 1.5
     names: { it: riso patate e cozze }
 
   fave e cicoria:
     course: main
-    english: Broad bean purée with chicory
+    english: broad bean purée with chicory
     defining: fava bean 200, endive 130
     usual: olive oil 27, salt 1.5
     occasional: bread
@@ -1317,14 +1317,14 @@ dishes:
   puntarelle alla romana:
     course: salad
     method: raw
-    english: Chicory with anchovy dressing
+    english: chicory with anchovy dressing
     defining: endive 135, anchovy 11
     usual: olive oil 18, garlic 2, wine vinegar 6
 
   calamari ripieni:
     course: main
     method: baked
-    english: Stuffed squid
+    english: stuffed squid
     defining: squid 195
     usual: breadcrumbs 32, egg 20, tomato sauce 85, olive oil 16, pecorino 9
     names: { es: calamares rellenos, el: καλαμάρι γεμιστό }
@@ -1332,7 +1332,7 @@ dishes:
   baccalà alla vicentina:
     course: main
     method: stewed
-    english: Salt cod stewed in milk
+    english: salt cod stewed in milk
     defining: salt cod 165, milk 85
     usual: onion 42, anchovy 7, olive oil 32, wheat flour 8, parmesan 8, polenta 140, salt 1
 
@@ -1347,7 +1347,7 @@ dishes:
     course: dessert
     method: baked
     pieces: 3
-    english: Hazelnut sandwich biscuits
+    english: hazelnut sandwich biscuits
     defining: hazelnut 13, wheat flour 13, butter 11
     usual: sugar 10, dark chocolate 6
     occasional: almond
@@ -1356,27 +1356,27 @@ dishes:
     course: dessert
     method: baked
     pieces: 2
-    english: Soft almond biscuits
+    english: soft almond biscuits
     defining: almond 24, sugar 22, egg white 7
     names: { it: paste di mandorla, el: αμυγδαλωτά | εργολάβοι }
 
   panforte:
     course: dessert
     method: baked
-    english: Fruit and nut cake
+    english: fruit and nut cake
     defining: almond 17, candied fruit 22, honey 12
     usual: hazelnut 7, wheat flour 8, sugar 8
 
   delizia al limone:
     course: dessert
-    english: Lemon cream sponge
+    english: lemon cream sponge
     defining: sponge 48, pastry cream 55
     usual: whipped cream 32, limoncello 8
 
   cozze gratinate:
     course: starter
     method: baked
-    english: Mussels baked with crumbs
+    english: mussels baked with crumbs
     defining: mussel 120, breadcrumbs 28
     usual: olive oil 14, pecorino 8, garlic 2, parsley 2
     occasional: egg
@@ -1397,7 +1397,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 4
-    english: Breaded crab claws
+    english: breaded crab claws
     defining: surimi 95, breading 38
     usual: vegetable oil 15
     occasional: crab
@@ -1406,7 +1406,7 @@ dishes:
   cremini fritti:
     course: starter
     method: deep-fried
-    english: Fried custard cubes
+    english: fried custard cubes
     defining: pastry cream 100, breading 35
     usual: vegetable oil 14
     names: { it: crema fritta | cremini ascolani }
@@ -1415,7 +1415,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 6
-    english: Breaded mozzarella balls
+    english: breaded mozzarella balls
     defining: mozzarella 100, breading 42
     usual: vegetable oil 16
     names: { it: mozzarelline panate | mozzarelline impanate | mozzarella fritta | ciliegine fritte, cs: smažená mozzarella }
@@ -1423,14 +1423,14 @@ dishes:
   sciatt:
     course: starter
     method: deep-fried
-    english: Buckwheat cheese fritters
+    english: buckwheat cheese fritters
     defining: alpine cheese 70, buckwheat flour 35
     usual: wheat flour 22, beer 35, vegetable oil 20
 
   pettole:
     course: starter
     method: deep-fried
-    english: Fried dough balls
+    english: fried dough balls
     defining: pizza dough 120
     usual: vegetable oil 20
     occasional: anchovy
@@ -1439,7 +1439,7 @@ dishes:
   montanara:
     course: starter
     method: deep-fried
-    english: Fried pizza
+    english: fried pizza
     defining: pizza dough 100, tomato sauce 40
     usual: vegetable oil 16, parmesan 8
     occasional: mozzarella
@@ -1448,7 +1448,7 @@ dishes:
   pisarei e fasò:
     course: main
     method: boiled
-    english: Bread gnocchi with beans
+    english: bread gnocchi with beans
     defining: wheat flour 60, breadcrumbs 25, borlotti bean 100
     usual: water 70, tomato sauce 70, lardo 12, parmesan 10
     names: { it: pisarei }
@@ -1456,7 +1456,7 @@ dishes:
   sartù:
     course: main
     method: baked
-    english: Baked rice timbale
+    english: baked rice timbale
     defining: arborio rice 210
     usual: bolognese sauce 90, mozzarella 40, egg 30, pea 25, parmesan 12, breadcrumbs 10
     names: { it: sartù di riso | timballo di riso }
@@ -1464,14 +1464,14 @@ dishes:
   acquacotta:
     course: soup
     method: boiled
-    english: Vegetable soup with bread and egg
+    english: vegetable soup with bread and egg
     defining: vegetable 150, bread 45
     usual: water 150, egg 50, olive oil 14, pecorino 8, salt 2
 
   cassoeula:
     course: main
     method: stewed
-    english: Pork and cabbage stew
+    english: pork and cabbage stew
     defining: pork ribs 150, savoy cabbage 200
     usual: pork sausage 60, pork rind 12, butter 8, salt 1.5
     names: { it: cassuola }
@@ -1479,7 +1479,7 @@ dishes:
   grigliata di pesce:
     course: main
     method: grilled
-    english: Mixed grilled seafood
+    english: mixed grilled seafood
     defining: white fish 150
     usual: shrimp 80, squid 90, olive oil 16, lemon 12, salt 1.5
     occasional: breadcrumbs
@@ -1487,13 +1487,13 @@ dishes:
 
   pizza romana:
     like: pizza margherita
-    english: Pizza with anchovies
+    english: pizza with anchovies
     usual: anchovy 20, caper 6
     names: { it: pizza romana }
 
   pizza bismarck:
     like: pizza margherita
-    english: Pizza with egg
+    english: pizza with egg
     defining: egg 52
     usual: ham 45
     occasional: asparagus
@@ -1502,7 +1502,7 @@ dishes:
   focaccia di recco:
     course: snack
     method: baked
-    english: Thin cheese focaccia
+    english: thin cheese focaccia
     defining: wheat flour 55, stracchino 100
     usual: water 30, olive oil 12, salt 1
     names: { it: focaccia al formaggio }
@@ -1510,35 +1510,35 @@ dishes:
   rustico leccese:
     course: snack
     method: baked
-    english: Pastry with mozzarella and béchamel
+    english: pastry with mozzarella and béchamel
     defining: puff pastry 75, bechamel 35, mozzarella 28
     usual: tomato 15
     names: { it: rustici | rustichelli }
 
   zuccotto:
     course: dessert
-    english: Domed cream cake
+    english: domed cream cake
     defining: sponge 45, whipped cream 45
     usual: ricotta 30, dark chocolate 10, candied fruit 6
     occasional: almond, hazelnut
 
   meringata:
     course: dessert
-    english: Meringue and cream cake
+    english: meringue and cream cake
     defining: meringue 38, whipped cream 70
     occasional: sponge, chocolate
     names: { fr: merveilleux, ru: графские развалины | меренговый рулет, nl: schuimtaart | schuimgebak, uk: меренговий рулет, pt: merengue de }
 
   sgroppino:
     course: dessert
-    english: Lemon sorbet with prosecco
+    english: lemon sorbet with prosecco
     defining: sorbet 85, prosecco 45
     usual: vodka 12, cream 12
 
   seadas:
     course: dessert
     method: deep-fried
-    english: Fried cheese pastry with honey
+    english: fried cheese pastry with honey
     defining: semolina 40, pecorino 50
     usual: honey 20, lard 8, vegetable oil 12, water 18
     occasional: egg
@@ -1547,7 +1547,7 @@ dishes:
   pasticciotto:
     course: dessert
     method: baked
-    english: Custard-filled pastry
+    english: custard-filled pastry
     defining: sweet pastry 58, pastry cream 48
     occasional: sour cherry
     names: { it: pasticciotti }
@@ -1555,7 +1555,7 @@ dishes:
   struffoli:
     course: dessert
     method: deep-fried
-    english: Fried dough in honey
+    english: fried dough in honey
     defining: wheat flour 42, honey 26
     usual: egg 20, butter 6, vegetable oil 13
     occasional: almond
@@ -1565,7 +1565,7 @@ dishes:
     course: dessert
     method: baked
     pieces: 3
-    english: Hazelnut meringues
+    english: hazelnut meringues
     defining: hazelnut 24, egg white 12
     usual: sugar 22
     occasional: almond
@@ -1573,14 +1573,14 @@ dishes:
   parrozzo:
     course: dessert
     method: baked
-    english: Almond cake in chocolate
+    english: almond cake in chocolate
     defining: almond 20, egg 30, dark chocolate 16
     usual: semolina 15, sugar 22, butter 7
 
   bocconotto:
     course: dessert
     method: baked
-    english: Almond and chocolate tartlet
+    english: almond and chocolate tartlet
     defining: sweet pastry 42
     usual: almond 12, dark chocolate 10, jam 12
     names: { it: bocconotti }
@@ -1588,7 +1588,7 @@ dishes:
   ferratelle:
     course: dessert
     method: baked
-    english: Thin waffle biscuits
+    english: thin waffle biscuits
     defining: wheat flour 32, egg 20
     usual: sugar 13, olive oil 9
     occasional: walnut, milk
@@ -1597,20 +1597,20 @@ dishes:
   sbriciolata:
     course: dessert
     method: baked
-    english: Crumb tart
+    english: crumb tart
     defining: sweet pastry 78
     usual: ricotta 40
     occasional: almond
 
   nervetti:
     course: starter
-    english: Veal tendon salad
+    english: veal tendon salad
     defining: beef tendon 110
     usual: onion 25, olive oil 10, vinegar 6, salt 1
 
   polenta concia:
     like: polenta
-    english: Polenta with cheese and butter
+    english: polenta with cheese and butter
     defining: fontina 55, butter 20
     names: { it: polenta taragna | polenta uncia }
 
@@ -1625,7 +1625,7 @@ dishes:
 
   carciofi fritti:
     like: verdure fritte
-    english: Battered artichokes
+    english: battered artichokes
     defining: artichoke 150
     usual: vegetable 0
     names: { it: carciofi dorati }
@@ -1633,7 +1633,7 @@ dishes:
   zucchine fritte:
     course: starter
     method: deep-fried
-    english: Fried courgettes
+    english: fried courgettes
     defining: zucchini 160
     usual: wheat flour 20, vegetable oil 22, salt 1
     occasional: egg
@@ -1641,14 +1641,14 @@ dishes:
   uovo croccante:
     course: starter
     method: deep-fried
-    english: Breaded soft egg
+    english: breaded soft egg
     defining: egg 55, breading 22
     usual: vegetable oil 10
     names: { it: uovo fritto panato, fr: œuf croustillant }
 
   tris di affumicati:
     course: starter
-    english: Three smoked fish
+    english: three smoked fish
     defining: smoked salmon 40, swordfish 35, tuna 35
     usual: olive oil 8, arugula 15
     occasional: toast, butter
@@ -1657,7 +1657,7 @@ dishes:
   agnello cacio e ova:
     course: main
     method: stewed
-    english: Lamb with egg and pecorino
+    english: lamb with egg and pecorino
     defining: lamb 190, egg 50, pecorino 22
     usual: olive oil 12, white wine 25, salt 1
     names: { it: agnello cacio e uova }
@@ -1665,14 +1665,14 @@ dishes:
   tenerina:
     course: dessert
     method: baked
-    english: Soft chocolate cake
+    english: soft chocolate cake
     defining: dark chocolate 32, egg 30
     usual: butter 18, sugar 22, wheat flour 8
     names: { it: torta tenerina | torta barozzi }
 
   biancomangiare:
     course: dessert
-    english: Almond milk pudding
+    english: almond milk pudding
     defining: almond milk 130
     usual: sugar 22, cornstarch 11, almond 6
     occasional: milk, pistachio
@@ -1680,7 +1680,7 @@ dishes:
   pasticceria secca:
     course: dessert
     method: baked
-    english: Assorted biscuits
+    english: assorted biscuits
     defining: wheat flour 26
     usual: butter 14, sugar 16, egg 10, almond 9
     occasional: hazelnut, pistachio
@@ -1688,7 +1688,7 @@ dishes:
 
   crema al mascarpone:
     course: dessert
-    english: Mascarpone cream
+    english: mascarpone cream
     defining: mascarpone cream 120
     occasional: ladyfinger, chocolate
     names: { it: coppa di mascarpone | coppa al mascarpone | coppa mascarpone }
@@ -1696,7 +1696,7 @@ dishes:
   pasta alla carrettiera:
     course: main
     method: boiled
-    english: Pasta with garlic, tomato and crumbs
+    english: pasta with garlic, tomato and crumbs
     defining: spaghetti 280
     usual: tomato 80, olive oil 20, pecorino 14, breadcrumbs 10, garlic 4, salt 2
     occasional: canned tuna
@@ -1705,7 +1705,7 @@ dishes:
   pasta alla zozzona:
     course: main
     method: boiled
-    english: Pasta with sausage, guanciale and egg
+    english: pasta with sausage, guanciale and egg
     defining: rigatoni 270
     usual: italian sausage 50, guanciale 30, tomato sauce 70, egg yolk 20, pecorino 20
     names: { it: zozzona | alla zozzona }
@@ -1713,7 +1713,7 @@ dishes:
   pasta all'assassina:
     course: main
     method: pan-fried
-    english: Scorched spicy spaghetti
+    english: scorched spicy spaghetti
     defining: spaghetti 270, tomato sauce 120
     usual: olive oil 24, chili flakes 1
     names: { it: all'assassina }
@@ -1721,7 +1721,7 @@ dishes:
   pasta 'ncasciata:
     course: main
     method: baked
-    english: Baked pasta with aubergine
+    english: baked pasta with aubergine
     defining: macaroni 220, eggplant 70
     usual: bolognese sauce 100, caciocavallo 40, egg 25
     names: { it: ncasciata }
@@ -1729,7 +1729,7 @@ dishes:
   impanata di spada:
     course: main
     method: grilled
-    english: Swordfish in crumbs
+    english: swordfish in crumbs
     defining: swordfish 180, breadcrumbs 22
     usual: olive oil 16, salt 1.5
     occasional: pecorino
@@ -1737,7 +1737,7 @@ dishes:
 
   funghi fritti:
     like: verdure fritte
-    english: Battered mushrooms
+    english: battered mushrooms
     defining: mushroom 150
     usual: vegetable 0
     names: { it: porcini fritti }
@@ -1745,7 +1745,7 @@ dishes:
   zuppa pavese:
     course: soup
     method: boiled
-    english: Broth with bread and egg
+    english: broth with bread and egg
     defining: beef stock 240, bread 40, egg 52
     usual: parmesan 10, butter 8
     names: { it: zuppa alla pavese }
@@ -1753,20 +1753,20 @@ dishes:
   castagnaccio:
     course: dessert
     method: baked
-    english: Chestnut flour cake
+    english: chestnut flour cake
     defining: chestnut 65
     usual: water 30, pine nut 7, walnut 6, raisin 10, olive oil 7
 
   jota:
     course: soup
     method: boiled
-    english: Bean and sauerkraut soup
+    english: bean and sauerkraut soup
     defining: borlotti bean 80, sauerkraut 80
     usual: potato 55, smoked pork 30, water 130, wheat flour 4
 
   panissa:
     like: risotto
-    english: Risotto with beans and salami
+    english: risotto with beans and salami
     defining: borlotti bean 60
     usual: salami 30
     names: { it: paniscia }
@@ -1774,7 +1774,7 @@ dishes:
   cozze ripiene:
     course: starter
     method: stewed
-    english: Stuffed mussels in tomato
+    english: stuffed mussels in tomato
     defining: mussel 110, breadcrumbs 30
     usual: egg 28, pecorino 12, tomato sauce 80, olive oil 10
     names: { it: muscoli ripieni }
@@ -1782,7 +1782,7 @@ dishes:
   crescione romagnolo:
     course: snack
     method: pan-fried
-    english: Folded flatbread with greens
+    english: folded flatbread with greens
     defining: flatbread 110
     usual: chard 60, mozzarella 35, lard 8
     names: { it: crescione alle erbe | crescione rosso | crescione romagnolo }
@@ -1790,7 +1790,7 @@ dishes:
   seppie ripiene:
     course: main
     method: baked
-    english: Stuffed cuttlefish
+    english: stuffed cuttlefish
     defining: cuttlefish 190, breadcrumbs 35
     usual: egg 25, pecorino 12, olive oil 16, salt 1
     names: { it: seppia ripiena }

@@ -65,7 +65,7 @@ dishes:
   callaloo:
     course: side
     method: stewed
-    english: Stewed greens
+    english: stewed greens
     defining: leafy greens 150
     usual: onion 22, tomato 26, vegetable oil 8, salt 0.5
     occasional: coconut milk, crab, salt cod, butter
@@ -82,7 +82,7 @@ dishes:
   bammy:
     course: side
     method: pan-fried
-    english: Cassava flatbread
+    english: cassava flatbread
     defining: cassava 105
     usual: coconut milk 28, vegetable oil 9, salt 1
 

@@ -36,7 +36,6 @@ dishes:
     generic: true
     pieces: 6
     main: cucumber
-    english: sushi roll in seaweed
     defining: sushi rice 90, nori 1.5
     usual: cucumber 30, soy sauce 5
     occasional: sesame, wasabi
@@ -73,7 +72,7 @@ dishes:
     generic: true
     pieces: 2
     main: salmon roe
-    english: battleship sushi
+    english: gunkan sushi
     defining: sushi rice 38, nori 1
     usual: salmon roe 20, soy sauce 3
     occasional: mayonnaise

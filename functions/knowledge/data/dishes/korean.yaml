@@ -239,7 +239,6 @@ dishes:
     course: main
     generic: true
     main: beef
-    english: Korean mixed rice bowl
     defining: short-grain rice 230
     usual: beef 50, egg 50, spinach 35, bean sprouts 40, carrot 22, zucchini 28, shiitake 18, gochujang 25, namul seasoning 12, sesame oil 5
     names: { en: bibimbab | bi bim bap | bibim bap | dolsot bibimbap | bibimbop | bibim bab | dolsot | dolsot bibimbop, ru: пибимпаб | пибимпап, th: บิบิมบับ, vi: cơm trộn, zh: 石锅拌饭 | 拌饭, ja: ビビンバ | ビビンパ | 石焼ビビンバ, ko: 비빔밥 | 돌솥비빔밥 }
@@ -268,7 +267,7 @@ dishes:
     generic: true
     pieces: 10
     main: ham
-    english: Korean seaweed rice roll
+    english: Korean rice rolls
     defining: short-grain rice 180, nori 3
     usual: egg 30, pickled radish 20, surimi 14, carrot 16, spinach 16, burdock 10, sesame oil 4, sesame 1, soy sauce 3, pressed ham 20
     occasional: mayonnaise, kamaboko
@@ -315,7 +314,7 @@ dishes:
     course: main
     method: grilled
     main: beef
-    english: Korean marinated beef
+    english: beef bulgogi
     defining: bulgogi marinade 55
     usual: beef 180, onion 55, scallion 14, mushroom 22
     occasional: glass noodles
@@ -1052,7 +1051,7 @@ dishes:
     course: main
     method: boiled
     generic: true
-    english: Korean instant noodle soup
+    english: Korean instant noodles
     defining: instant noodles 260
     usual: water 330, egg 40, scallion 8, gochugaru 2, soy sauce 8, salt 2, beef stock 40, milk powder 1
     occasional: dried anchovy, clam, sesame oil

@@ -53,7 +53,6 @@ dishes:
   tabbouleh:
     course: salad
     method: raw
-    english: parsley and bulgur salad
     defining: parsley 60, bulgur 35
     usual: tomato 65, onion 14, mint 6, lemon juice 18, olive oil 17, salt 1.2
     names: { en: tabouleh | tabouli | tabbouli | taboule, es: tabulé, fr: taboulé, it: tabulè, de: taboulé, pt: tabule, ru: табуле, el: ταμπουλέ, ar: تبولة, he: טבולה | טאבולה, ja: タブーリ }

@@ -92,7 +92,6 @@ dishes:
     method: boiled
     generic: true
     main: shrimp
-    english: spicy coconut noodle soup
     defining: laksa paste 45
     usual: rice vermicelli 210, coconut milk 150, chicken stock 240, shrimp 45, fried tofu 28, kamaboko 25, bean sprouts 35, egg 25
     occasional: cockle, evaporated milk, egg noodles

@@ -16,7 +16,7 @@ dishes:
   tacos al pastor:
     like: taco
     main: pork shoulder
-    english: Spit-roasted pork tacos
+    english: spit-roasted pork tacos
     defining: pork shoulder 130
     usual: beef 0, adobo marinade 22, pineapple 28, salt 1
     names: { en: al pastor, es: al pastor | pastor }
@@ -35,7 +35,7 @@ dishes:
     course: main
     method: grilled
     pieces: 3
-    english: Shrimp and cheese tacos
+    english: shrimp and cheese tacos
     defining: shrimp 115, corn tortilla 80, oaxaca cheese 55
     usual: poblano 28, onion 22, tomato 28, butter 11
 
@@ -43,7 +43,7 @@ dishes:
     course: main
     method: stewed
     main: beef chuck
-    english: Chilli-braised meat stew
+    english: chilli-braised meat stew
     usual: beef chuck 190, beef stock 200, adobo marinade 32, onion 24, corn tortilla 75
     occasional: goat, sesame
 
@@ -51,7 +51,7 @@ dishes:
     course: main
     method: pan-fried
     pieces: 3
-    english: Birria and cheese tacos
+    english: birria and cheese tacos
     defining: corn tortilla 85, beef chuck 130, oaxaca cheese 70
     usual: beef stock 130, adobo marinade 22, onion 20, lard 11
     names: { en: birria tacos, es: tacos de birria }
@@ -59,7 +59,7 @@ dishes:
   carnitas:
     course: main
     method: stewed
-    english: Slow-fried pork
+    english: slow-fried pork
     defining: pork shoulder 180
     usual: lard 12, orange juice 12, onion 20, salt 1.5
     occasional: milk, corn tortilla
@@ -67,7 +67,7 @@ dishes:
   carne asada:
     course: main
     method: grilled
-    english: Grilled marinated steak
+    english: grilled marinated steak
     defining: skirt steak 200
     usual: lime juice 10, vegetable oil 9, garlic 3, scallion 25, salt 1.5
     occasional: soy sauce, flour tortilla
@@ -93,7 +93,7 @@ dishes:
     course: main
     method: stewed
     main: chicken
-    english: Shredded chicken in chipotle sauce
+    english: shredded chicken in chipotle sauce
     defining: chipotle 8
     usual: chicken 160, tomato 95, onion 55, vegetable oil 10, salt 2
     occasional: sour cream
@@ -111,7 +111,7 @@ dishes:
   gringa:
     course: main
     method: grilled
-    english: Pork and cheese tortilla
+    english: pork and cheese tortilla
     defining: flour tortilla 75, oaxaca cheese 60, pork shoulder 95
     usual: adobo marinade 15, pineapple 24
     names: { es: mulita }
@@ -129,18 +129,18 @@ dishes:
 
   enchiladas verdes:
     like: enchiladas
-    english: Enchiladas in green sauce
+    english: enchiladas in green sauce
     defining: salsa verde 150
     usual: red enchilada sauce 0
 
   enchiladas suizas:
     like: enchiladas verdes
-    english: Creamy baked enchiladas
+    english: creamy baked enchiladas
     defining: cream 45, monterey jack 70
 
   enmoladas:
     like: enchiladas
-    english: Enchiladas in mole
+    english: enchiladas in mole
     defining: mole sauce 150
     usual: red enchilada sauce 0, monterey jack 0, queso fresco 30
     names: { es: enchiladas de mole }
@@ -148,14 +148,14 @@ dishes:
   enfrijoladas:
     course: main
     pieces: 3
-    english: Tortillas in bean sauce
+    english: tortillas in bean sauce
     defining: corn tortilla 85, refried beans 180
     usual: queso fresco 36, sour cream 28, vegetable oil 11
 
   chilaquiles:
     course: main
     method: pan-fried
-    english: Tortilla chips simmered in salsa
+    english: tortilla chips simmered in salsa
     defining: tortilla chips 90
     usual: salsa verde 150, queso fresco 32, sour cream 32, onion 15, egg 52
     occasional: chicken
@@ -163,7 +163,7 @@ dishes:
   huevos rancheros:
     course: main
     method: pan-fried
-    english: Fried eggs on tortillas with salsa
+    english: fried eggs on tortillas with salsa
     defining: egg 110, corn tortilla 55, salsa roja 100
     usual: refried beans 110, queso fresco 20, vegetable oil 14
     names: { es: huevos divorciados | huevos motuleños }
@@ -171,14 +171,14 @@ dishes:
   huevos a la mexicana:
     course: main
     method: pan-fried
-    english: Eggs scrambled with tomato and chilli
+    english: eggs scrambled with tomato and chilli
     defining: egg 150, pico de gallo 80
     usual: vegetable oil 12, refried beans 100, corn tortilla 55
 
   machaca:
     course: main
     method: pan-fried
-    english: Shredded beef with egg
+    english: shredded beef with egg
     defining: beef 85
     usual: egg 105, pico de gallo 65, vegetable oil 12, flour tortilla 70
     names: { es: machacado con huevo | machaca }
@@ -186,7 +186,7 @@ dishes:
   molletes:
     course: main
     method: baked
-    english: Bean and cheese toasts
+    english: bean and cheese toasts
     defining: baguette 100, refried beans 95, monterey jack 55
     usual: pico de gallo 55, butter 7
 
@@ -195,7 +195,7 @@ dishes:
     method: deep-fried
     main: chicken
     pieces: 2
-    english: Crisp tortillas with toppings
+    english: crisp tortillas with toppings
     defining: taco shell 36
     usual: chicken 85, refried beans 75, lettuce 32, sour cream 28, queso fresco 24, salsa roja 30
     names: { en: tostada }
@@ -205,7 +205,7 @@ dishes:
     method: deep-fried
     main: chicken
     pieces: 4
-    english: Fried rolled tacos
+    english: fried rolled tacos
     defining: corn tortilla 95
     usual: chicken 105, vegetable oil 24, lettuce 30, sour cream 30, queso fresco 22, salsa verde 35, salt 1.5
     occasional: flour tortilla
@@ -215,7 +215,7 @@ dishes:
     course: starter
     method: pan-fried
     pieces: 2
-    english: Thick corn cakes with toppings
+    english: thick corn cakes with toppings
     defining: masa dough 115
     usual: refried beans 55, chicken 55, queso fresco 20, sour cream 20, lettuce 18, salsa roja 26, vegetable oil 9
     names: { es: sope | memelas | picaditas | chalupas poblanas | sopecitos | sopesitos }
@@ -224,7 +224,7 @@ dishes:
     course: main
     method: pan-fried
     pieces: 2
-    english: Stuffed corn cakes
+    english: stuffed corn cakes
     defining: masa dough 150
     usual: pork 80, refried beans 45, queso fresco 24, salsa verde 28, vegetable oil 11
     occasional: wheat flour
@@ -233,7 +233,7 @@ dishes:
   huarache:
     course: main
     method: pan-fried
-    english: Oval corn cake with toppings
+    english: oval corn cake with toppings
     defining: masa dough 160
     usual: refried beans 65, beef 90, queso fresco 26, cactus 35, salsa verde 40, vegetable oil 10
     names: { es: tlacoyo }
@@ -249,7 +249,7 @@ dishes:
     course: starter
     method: pan-fried
     pieces: 3
-    english: Bean-filled tortillas
+    english: bean-filled tortillas
     defining: corn tortilla 85
     usual: refried beans 55, turkey 70, pickled onion 26, avocado 28, vegetable oil 15
     names: { es: salbutes }
@@ -275,7 +275,7 @@ dishes:
 
   torta ahogada:
     course: main
-    english: Pork sandwich drowned in salsa
+    english: pork sandwich drowned in salsa
     defining: baguette 115, pork shoulder 115, salsa roja 160
     usual: refried beans 38, pickled onion 22
     names: { es: pambazo }
@@ -289,7 +289,7 @@ dishes:
   chile relleno:
     course: main
     method: deep-fried
-    english: Battered stuffed pepper
+    english: battered stuffed pepper
     defining: poblano 130, monterey jack 80
     usual: egg 52, wheat flour 11, vegetable oil 24, tomato sauce 105, salt 1
     occasional: ground beef
@@ -297,7 +297,7 @@ dishes:
 
   chiles en nogada:
     course: main
-    english: Stuffed pepper in walnut sauce
+    english: stuffed pepper in walnut sauce
     defining: poblano 130, walnut 36
     usual: ground pork 110, cream 50, queso fresco 22, apple 28, peach 22, raisin 10, almond 8, pomegranate 20, salt 3
     occasional: egg
@@ -305,7 +305,7 @@ dishes:
   pollo con mole:
     course: main
     method: stewed
-    english: Chicken in mole
+    english: chicken in mole
     defining: chicken 210, mole sauce 150
     usual: mexican rice 130, salt 1
     names: { en: chicken mole, es: pollo en mole }
@@ -321,7 +321,7 @@ dishes:
   chile colorado:
     course: main
     method: stewed
-    english: Beef in red chilli sauce
+    english: beef in red chilli sauce
     defining: beef chuck 195, red enchilada sauce 160
     usual: lard 9
     names: { es: carne guisada | carne adovada }
@@ -329,7 +329,7 @@ dishes:
   bistec ranchero:
     course: main
     method: pan-fried
-    english: Steak with tomato and chilli
+    english: steak with tomato and chilli
     defining: beef 185
     usual: tomato 85, onion 45, jalapeño 16, vegetable oil 13, salt 1
     names: { en: steak ranchero | steak picado, es: bistec a la mexicana }
@@ -337,20 +337,20 @@ dishes:
   alambre:
     course: main
     method: grilled
-    english: Grilled beef with peppers and cheese
+    english: grilled beef with peppers and cheese
     defining: beef 140
     usual: bacon 28, bell pepper 60, onion 48, oaxaca cheese 55, flour tortilla 75
 
   molcajete:
     course: main
     method: grilled
-    english: Mixed grill in a stone bowl
+    english: mixed grill in a stone bowl
     usual: skirt steak 110, chicken breast 90, shrimp 60, chorizo 45, cactus 55, queso fresco 55, salsa roja 120, corn tortilla 70
 
   picadillo:
     course: main
     method: stewed
-    english: Spiced minced beef
+    english: spiced minced beef
     defining: ground beef 160
     usual: sofrito 75, potato 65, olive 10, rice 150, salt 1
     occasional: raisin, almond
@@ -358,7 +358,7 @@ dishes:
   camarones a la diabla:
     course: main
     method: pan-fried
-    english: Shrimp in hot chilli sauce
+    english: shrimp in hot chilli sauce
     defining: shrimp 180, chipotle 10
     usual: tomato 100, onion 32, butter 16, mexican rice 130
     names: { en: shrimp diablo }
@@ -367,7 +367,7 @@ dishes:
     course: main
     method: baked
     main: snapper
-    english: Fish with tomato and olives
+    english: fish with tomato and olives
     defining: snapper 210, tomato 130
     usual: olive 20, caper 7, onion 38, olive oil 15, rice 130, salt 3.5
     names: { es: a la veracruzana }
@@ -375,7 +375,7 @@ dishes:
   aguachile:
     course: starter
     method: raw
-    english: Shrimp in chilli and lime
+    english: shrimp in chilli and lime
     defining: shrimp 130, lime juice 50
     usual: cucumber 65, red onion 26, green chili 11, avocado 35
     occasional: soy sauce
@@ -391,7 +391,7 @@ dishes:
   queso fundido:
     course: starter
     method: baked
-    english: Melted cheese with chorizo
+    english: melted cheese with chorizo
     defining: oaxaca cheese 140
     usual: chorizo 42, flour tortilla 70
     names: { es: queso flameado | choriqueso }
@@ -399,7 +399,7 @@ dishes:
   rajas con crema:
     course: side
     method: pan-fried
-    english: Poblano strips in cream
+    english: poblano strips in cream
     defining: poblano 115, sour cream 55
     usual: onion 32, corn 28, queso fresco 18, salt 1
     names: { es: rajas }
@@ -415,7 +415,7 @@ dishes:
   frijoles charros:
     course: side
     method: stewed
-    english: Cowboy beans
+    english: cowboy beans
     defining: pinto bean 150
     usual: bacon 14, chorizo 15, pico de gallo 32, water 55
     occasional: frankfurter, beer
@@ -423,7 +423,7 @@ dishes:
 
   ensalada de nopales:
     course: salad
-    english: Cactus salad
+    english: cactus salad
     defining: cactus 150
     usual: pico de gallo 70, queso fresco 24, olive oil 8
 
@@ -431,7 +431,7 @@ dishes:
     course: main
     method: stewed
     main: pork shoulder
-    english: Hominy and pork soup
+    english: hominy and pork soup
     defining: hominy 170
     usual: pork shoulder 120, chicken stock 280, guajillo 7, cabbage 32, radish 16, taco shell 22, salt 1.5
     names: { en: posole }
@@ -439,7 +439,7 @@ dishes:
   menudo rojo:
     course: main
     method: stewed
-    english: Tripe and chilli soup
+    english: tripe and chilli soup
     defining: tripe 170
     usual: beef stock 300, hominy 85, guajillo 8, onion 20
     names: { es: menudo }
@@ -455,14 +455,14 @@ dishes:
   sopa de lima:
     course: soup
     method: boiled
-    english: Chicken and lime soup
+    english: chicken and lime soup
     defining: chicken stock 270, lime juice 16
     usual: chicken 60, tomato 35, tortilla chips 16, salt 1
 
   caldo de res:
     course: main
     method: boiled
-    english: Beef and vegetable soup
+    english: beef and vegetable soup
     defining: beef shank 140, beef stock 330
     usual: corn 60, potato 70, carrot 45, cabbage 50, zucchini 45, salt 3
     names: { es: mole de olla }
@@ -470,7 +470,7 @@ dishes:
   caldo de pollo:
     course: soup
     method: boiled
-    english: Chicken and vegetable soup
+    english: chicken and vegetable soup
     defining: chicken 95, chicken stock 290
     usual: potato 55, carrot 38, zucchini 35, rice 40, salt 1.5
     names: { es: caldo tlalpeño | caldo de gallina }
@@ -478,7 +478,7 @@ dishes:
   sopa de albóndigas:
     course: soup
     method: boiled
-    english: Meatball soup
+    english: meatball soup
     defining: ground beef 85, beef stock 250
     usual: rice 22, egg 10, tomato 48, carrot 28, potato 40, salt 1
     occasional: breadcrumbs
@@ -494,7 +494,7 @@ dishes:
     course: dessert
     method: deep-fried
     pieces: 3
-    english: Fried pastry with honey
+    english: fried pastry with honey
     defining: wheat flour 55
     usual: water 28, lard 7, vegetable oil 17, honey 22, cinnamon 0.3
     occasional: milk
@@ -511,7 +511,7 @@ dishes:
   chocoflan:
     course: dessert
     method: baked
-    english: Chocolate cake with flan
+    english: chocolate cake with flan
     defining: chocolate sponge 62, crème caramel 90
     usual: dulce de leche 14
     occasional: pecan
@@ -519,7 +519,7 @@ dishes:
 
   fresas con crema:
     course: dessert
-    english: Strawberries and cream
+    english: strawberries and cream
     defining: strawberry 150, sour cream 60
     usual: condensed milk 30
     occasional: pecan
@@ -541,13 +541,13 @@ dishes:
 
   agua de jamaica:
     course: drink
-    english: Hibiscus cooler
+    english: hibiscus cooler
     defining: hibiscus 5
     usual: water 360, sugar 32
 
   atole:
     course: drink
-    english: Warm corn drink
+    english: warm corn drink
     defining: masa 22
     usual: milk 220, brown sugar 24, cinnamon 0.5
     occasional: chocolate
@@ -555,7 +555,7 @@ dishes:
 
   café de olla:
     course: drink
-    english: Spiced coffee
+    english: spiced coffee
     defining: coffee 230
     usual: brown sugar 17, cinnamon 0.5
 
@@ -568,7 +568,7 @@ dishes:
 
   mangonada:
     course: drink
-    english: Mango and chamoy slush
+    english: mango and chamoy slush
     defining: mango 210
     usual: ice 110, sugar 28, tamarind 12, lime juice 14, chili powder 1
     names: { es: chamoyada }
@@ -576,7 +576,7 @@ dishes:
   entomatadas:
     course: main
     pieces: 3
-    english: Tortillas in tomato sauce
+    english: tortillas in tomato sauce
     defining: corn tortilla 85, tomato sauce 150
     usual: queso fresco 48, sour cream 26, vegetable oil 12
     occasional: chicken
@@ -584,35 +584,35 @@ dishes:
   papadzules:
     course: main
     pieces: 3
-    english: Egg tortillas in pumpkin seed sauce
+    english: egg tortillas in pumpkin seed sauce
     defining: corn tortilla 85, egg 100, pumpkin seed 42
     usual: tomato sauce 60, water 60, salt 1.5
 
   poc chuc:
     course: main
     method: grilled
-    english: Citrus grilled pork
+    english: citrus grilled pork
     defining: pork loin 190
     usual: orange juice 28, pickled onion 38, black bean 90, corn tortilla 60, salt 1.5
 
   mixiote:
     course: main
     method: steamed
-    english: Steamed chilli lamb parcel
+    english: steamed chilli lamb parcel
     defining: lamb 195
     usual: adobo marinade 42, cactus 42, corn tortilla 60
 
   chilorio:
     course: main
     method: stewed
-    english: Shredded chilli pork
+    english: shredded chilli pork
     defining: pork shoulder 165
     usual: adobo marinade 32, lard 13, flour tortilla 70
 
   chicharrón en salsa verde:
     course: main
     method: stewed
-    english: Pork rind in green sauce
+    english: pork rind in green sauce
     defining: pork rind 52, salsa verde 190
     usual: corn tortilla 60, refried beans 90
 
@@ -620,14 +620,14 @@ dishes:
     course: main
     method: steamed
     pieces: 4
-    english: Steamed basket tacos
+    english: steamed basket tacos
     defining: corn tortilla 100
     usual: potato 65, refried beans 58, pork rind 14, vegetable oil 16, salsa verde 32
 
   pescado zarandeado:
     course: main
     method: grilled
-    english: Grilled butterflied fish
+    english: grilled butterflied fish
     defining: snapper 260
     usual: adobo marinade 28, mayonnaise 18, soy sauce 7
     occasional: butter
@@ -636,7 +636,7 @@ dishes:
   sopa de fideo:
     course: soup
     method: boiled
-    english: Tomato noodle soup
+    english: tomato noodle soup
     defining: vermicelli 85
     usual: chicken stock 200, tomato 65, vegetable oil 7, salt 1.5
     names: { es: fideo seco | sopa de fideo }
@@ -645,26 +645,26 @@ dishes:
     course: snack
     method: deep-fried
     pieces: 3
-    english: Fried masa rolls
+    english: fried masa rolls
     defining: masa dough 110
     usual: potato 48, chorizo 28, vegetable oil 15, queso fresco 14
 
   marquesita:
     course: dessert
-    english: Crisp rolled crêpe with cheese
+    english: crisp rolled crêpe with cheese
     defining: crepe batter 55, edam 26
     usual: chocolate hazelnut spread 24
 
   jericalla:
     course: dessert
     method: baked
-    english: Baked cinnamon custard
+    english: baked cinnamon custard
     defining: milk 125, egg 34
     usual: sugar 24, cinnamon 0.3
 
   salpicón de res:
     course: salad
-    english: Shredded beef salad
+    english: shredded beef salad
     defining: beef 110
     usual: lettuce 55, tomato 45, onion 22, avocado 35, olive oil 12, vinegar 10, salt 1.5
     occasional: queso fresco

@@ -4,7 +4,7 @@ dishes:
   fårikål:
     course: main
     method: stewed
-    english: Mutton and cabbage stew
+    english: mutton and cabbage stew
     defining: mutton 200, cabbage 220
     usual: potato 160, black pepper 1, water 70, salt 3.5
     occasional: wheat flour
@@ -21,7 +21,7 @@ dishes:
   pinnekjøtt:
     course: main
     method: steamed
-    english: Cured lamb ribs
+    english: cured lamb ribs
     defining: mutton 210
     usual: rutabaga 170, potato 130, butter 14, salt 4
     occasional: cream
@@ -36,7 +36,7 @@ dishes:
   fiskeboller:
     course: main
     method: boiled
-    english: Fish balls in white sauce
+    english: fish balls in white sauce
     defining: white fish 130, bechamel 140
     usual: milk 40, potato starch 9, potato 160, carrot 55, salt 1.5
     occasional: egg
@@ -53,12 +53,12 @@ dishes:
   rømmegrøt:
     course: main
     method: boiled
-    english: Sour cream porridge
+    english: sour cream porridge
     defining: sour cream 140, wheat flour 32
     usual: milk 140, sugar 11, butter 9, cinnamon 0.5
 
   lefse:
     course: snack
-    english: Soft potato flatbread
+    english: soft potato flatbread
     defining: potato 55, wheat flour 22
     usual: butter 13, sugar 9, cream 8

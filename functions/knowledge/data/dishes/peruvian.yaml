@@ -13,7 +13,7 @@ dishes:
 
   ceviche mixto:
     like: ceviche
-    english: Fish and seafood ceviche
+    english: fish and seafood ceviche
     defining: white fish 90, shrimp 45
     usual: squid 35, octopus 30
 
@@ -21,14 +21,14 @@ dishes:
     course: starter
     method: raw
     main: white fish
-    english: Sliced raw fish in chilli and lime
+    english: sliced raw fish in chilli and lime
     usual: white fish 130, lime juice 35, chili 15, vegetable oil 8, corn 22, salt 1.5
     occasional: soy sauce, celery, evaporated milk
 
   leche de tigre:
     course: starter
     method: raw
-    english: Ceviche marinade cocktail
+    english: ceviche marinade cocktail
     defining: white fish 60, lime juice 55
     usual: fish stock 65, red onion 20, celery 8, chili 4, corn 20, salt 1
     occasional: shrimp, evaporated milk
@@ -38,7 +38,7 @@ dishes:
     course: main
     method: stir-fried
     main: beef tenderloin
-    english: Stir-fried beef with fries
+    english: stir-fried beef with fries
     defining: soy sauce 16
     usual: beef tenderloin 165, red onion 65, tomato 65, french fries 115, rice 160, vinegar 9, vegetable oil 15
     occasional: oyster sauce
@@ -55,7 +55,7 @@ dishes:
 
   tallarines verdes:
     course: main
-    english: Spaghetti in spinach and basil sauce
+    english: spaghetti in spinach and basil sauce
     defining: spaghetti 240, spinach 50, basil 12
     usual: queso fresco 42, evaporated milk 55, vegetable oil 14, pecan 8, salt 1.5
     occasional: walnut
@@ -73,7 +73,7 @@ dishes:
   ají de gallina:
     course: main
     method: stewed
-    english: Creamy chilli chicken
+    english: creamy chilli chicken
     defining: chicken 135, chili 22
     usual: evaporated milk 60, bread 28, chicken stock 65, pecan 10, parmesan 9, potato 80, rice 140, egg 25, vegetable oil 11, salt 2.5
     occasional: walnut, peanut
@@ -81,7 +81,7 @@ dishes:
   causa:
     course: starter
     main: chicken
-    english: Layered potato terrine
+    english: layered potato terrine
     defining: potato 175
     usual: chicken 55, mayonnaise 28, avocado 35, chili 10, lime juice 10, vegetable oil 10, egg 20, salt 1
     occasional: canned tuna
@@ -89,13 +89,13 @@ dishes:
 
   papa a la huancaína:
     course: starter
-    english: Potatoes in cheese and chilli sauce
+    english: potatoes in cheese and chilli sauce
     defining: potato 190, huancaina sauce 95
     usual: egg 26, olive 8, lettuce 14
 
   ocopa:
     course: starter
-    english: Potatoes in peanut and herb sauce
+    english: potatoes in peanut and herb sauce
     defining: potato 190, peanut 16
     usual: huancaina sauce 75, egg 26
     occasional: walnut
@@ -103,7 +103,7 @@ dishes:
   papa rellena:
     course: starter
     method: deep-fried
-    english: Fried stuffed potato
+    english: fried stuffed potato
     defining: potato 175
     usual: ground beef 58, onion 24, egg 24, wheat flour 9, raisin 6, vegetable oil 17, salt 0.5
 
@@ -111,7 +111,7 @@ dishes:
     course: starter
     method: grilled
     pieces: 2
-    english: Beef heart skewers
+    english: beef heart skewers
     defining: heart 160
     usual: adobo marinade 26, potato 85, corn 42
     occasional: soy sauce
@@ -128,7 +128,7 @@ dishes:
 
   arroz con mariscos:
     course: main
-    english: Rice with seafood
+    english: rice with seafood
     defining: rice 270, shrimp 60
     usual: squid 50, mussel 35, scallop 22, sofrito 58, fish stock 40, butter 10, salt 1
     occasional: parmesan, cream
@@ -137,7 +137,7 @@ dishes:
     course: main
     method: stewed
     main: beef chuck
-    english: Coriander-braised meat
+    english: coriander-braised meat
     defining: cilantro 18
     usual: beef chuck 180, onion 42, beer 40, vegetable oil 13, rice 160, white bean 110, salt 2
     names: { es: seco de res | seco de cordero | seco de chivo | seco de pollo }
@@ -145,7 +145,7 @@ dishes:
   tacu tacu:
     course: main
     method: pan-fried
-    english: Fried rice and bean cake
+    english: fried rice and bean cake
     defining: rice 170, white bean 150
     usual: onion 28, chili 9, vegetable oil 22, egg 52, salt 2.5
     occasional: beef
@@ -153,7 +153,7 @@ dishes:
   carapulcra:
     course: main
     method: stewed
-    english: Dried potato and pork stew
+    english: dried potato and pork stew
     defining: potato 190, pork 130, peanut 20
     usual: adobo marinade 24, chicken stock 100, vegetable oil 11
     occasional: cracker, chocolate
@@ -161,14 +161,14 @@ dishes:
   rocoto relleno:
     course: main
     method: baked
-    english: Stuffed hot pepper
+    english: stuffed hot pepper
     defining: bell pepper 130, ground beef 105
     usual: queso fresco 42, evaporated milk 40, egg 26, peanut 9, onion 28, potato 120, salt 1
 
   jalea de mariscos:
     course: main
     method: deep-fried
-    english: Fried seafood with onion salsa
+    english: fried seafood with onion salsa
     defining: white fish 130, squid 70
     usual: shrimp 50, seasoned flour coating 55, vegetable oil 36, fried cassava 90, salsa criolla 55
     names: { es: jalea mixta }
@@ -176,7 +176,7 @@ dishes:
   chupe de camarones:
     course: main
     method: stewed
-    english: Shrimp chowder
+    english: shrimp chowder
     defining: shrimp 125
     usual: shellfish stock 250, evaporated milk 60, potato 80, rice 45, egg 50, queso fresco 28, corn 35
     names: { es: chupe }
@@ -184,27 +184,27 @@ dishes:
   parihuela:
     course: main
     method: stewed
-    english: Spicy seafood soup
+    english: spicy seafood soup
     defining: white fish 130, shellfish stock 280
     usual: crab 45, mussel 42, squid 42, sofrito 60, salt 0.5
     names: { es: paila marina | mariscal }
 
   choros a la chalaca:
     course: starter
-    english: Mussels with onion salsa
+    english: mussels with onion salsa
     defining: mussel 90
     usual: pico de gallo 75, corn 26, lime juice 15
 
   pan con chicharrón:
     course: main
-    english: Fried pork sandwich
+    english: fried pork sandwich
     defining: baguette 85, pork belly 115
     usual: sweet potato 60, salsa criolla 38
 
   salchipapas:
     course: main
     method: deep-fried
-    english: Fries with sliced sausage
+    english: fries with sliced sausage
     defining: french fries 220, frankfurter 105
     usual: mayonnaise 24, ketchup 20, mustard 7
     occasional: egg, cheese
@@ -212,7 +212,7 @@ dishes:
 
   suspiro limeño:
     course: dessert
-    english: Caramel custard with meringue
+    english: caramel custard with meringue
     defining: dulce de leche 85, egg yolk 16, meringue 28
     usual: port 5
     names: { es: suspiro a la limeña }
@@ -221,13 +221,13 @@ dishes:
     course: dessert
     method: deep-fried
     pieces: 4
-    english: Pumpkin doughnuts in syrup
+    english: pumpkin doughnuts in syrup
     defining: wheat flour 52, pumpkin 32, sweet potato 32
     usual: vegetable oil 20, molasses 38
 
   mazamorra morada:
     course: dessert
-    english: Purple corn pudding
+    english: purple corn pudding
     defining: corn 22
     usual: water 130, sugar 30, potato starch 13, pineapple 22, prune 11
 
@@ -239,7 +239,7 @@ dishes:
 
   chicha morada:
     course: drink
-    english: Purple corn drink
+    english: purple corn drink
     defining: corn 16
     usual: water 300, sugar 30, pineapple juice 32, lime juice 9
 
@@ -247,20 +247,20 @@ dishes:
     course: main
     method: grilled
     main: white fish
-    english: Fish grilled in a leaf
+    english: fish grilled in a leaf
     usual: white fish 230, tomato 42, onion 36, chili 8, vegetable oil 9, plantain 90, salt 3
 
   juane:
     course: main
     method: boiled
-    english: Rice and chicken parcel
+    english: rice and chicken parcel
     defining: rice 230, chicken 115
     usual: egg 52, olive 9, lard 14, turmeric 1, salt 2.5
 
   sudado de pescado:
     course: main
     method: stewed
-    english: Fish stewed with tomato
+    english: fish stewed with tomato
     defining: white fish 220
     usual: tomato 85, onion 70, fish stock 120, chili 9, rice 140, salt 4
     occasional: beer
@@ -269,7 +269,7 @@ dishes:
   pescado a lo macho:
     course: main
     method: pan-fried
-    english: Fish in spicy seafood sauce
+    english: fish in spicy seafood sauce
     defining: white fish 180, shrimp 42
     usual: squid 40, mussel 26, sofrito 60, cream 32, wheat flour 12, vegetable oil 15, rice 140, salt 2
     names: { es: a lo macho }
@@ -277,7 +277,7 @@ dishes:
   chicharrón de pescado:
     course: starter
     method: deep-fried
-    english: Fried fish bites
+    english: fried fish bites
     defining: white fish 170
     usual: seasoned flour coating 45, vegetable oil 24, salsa criolla 45
     occasional: tartar sauce
@@ -285,39 +285,39 @@ dishes:
   aguadito:
     course: soup
     method: boiled
-    english: Coriander chicken soup
+    english: coriander chicken soup
     defining: chicken 75, rice 70, cilantro 12
     usual: chicken stock 240, pea 18, carrot 18, salt 1.5
 
   cau cau:
     course: main
     method: stewed
-    english: Tripe and potato stew
+    english: tripe and potato stew
     defining: tripe 150, potato 150
     usual: sofrito 45, pea 18, rice 150, salt 1
 
   pachamanca:
     course: main
     method: roasted
-    english: Earth-oven meats and vegetables
+    english: earth-oven meats and vegetables
     usual: pork 110, chicken 110, lamb 70, potato 130, sweet potato 75, fava bean 50, corn 60, salt 1.5
     occasional: queso fresco
 
   solterito:
     course: salad
-    english: Bean, corn and cheese salad
+    english: bean, corn and cheese salad
     defining: fava bean 75, corn 60, queso fresco 52
     usual: tomato 50, red onion 24, olive 13, olive oil 12
 
   chilcano:
     course: drink
-    english: Pisco and ginger ale
+    english: pisco and ginger ale
     defining: pisco 55, ginger ale 160
     usual: lime juice 11
 
   palta rellena:
     course: starter
-    english: Avocado stuffed with chicken salad
+    english: avocado stuffed with chicken salad
     defining: avocado 130
     usual: chicken 55, mayonnaise 28, vegetable 30
     occasional: canned tuna, shrimp

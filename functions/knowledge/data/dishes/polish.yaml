@@ -15,14 +15,14 @@ dishes:
 
   pierogi ruskie:
     like: pierogi
-    english: Potato and cheese pierogi
+    english: potato and cheese pierogi
     defining: potato 95, quark 65
     names: { pl: ruskie }
 
   pierogi z mięsem:
     like: pierogi
     main: pork
-    english: Meat pierogi
+    english: meat pierogi
     defining: pork 115
     usual: potato 0, quark 0
     names: { pl: kołduny }
@@ -30,7 +30,7 @@ dishes:
   pierogi z kapustą i grzybami:
     like: pierogi
     main: sauerkraut
-    english: Sauerkraut and mushroom pierogi
+    english: sauerkraut and mushroom pierogi
     defining: sauerkraut 100, mushroom 45
     usual: potato 0, quark 0
 
@@ -39,7 +39,7 @@ dishes:
     method: boiled
     main: berry
     pieces: 8
-    english: Fruit pierogi
+    english: fruit pierogi
     defining: pierogi dough 160
     usual: berry 120, sugar 22, sour cream 40
     names: { pl: pierogi z jagodami | pierogi z truskawkami }
@@ -47,7 +47,7 @@ dishes:
   pierogi leniwe:
     course: main
     method: boiled
-    english: Curd cheese dumplings
+    english: curd cheese dumplings
     defining: quark 170, wheat flour 52
     usual: egg 36, butter 20, breadcrumbs 10, sugar 13
     names: { pl: leniwe, ru: ленивые вареники, uk: ліниві вареники }
@@ -55,7 +55,7 @@ dishes:
   kopytka:
     course: side
     method: boiled
-    english: Potato dumplings
+    english: potato dumplings
     defining: potato 155, wheat flour 46
     usual: egg 14, butter 9
     names: { pl: kluski | szare kluchy | kluchy | kopytkami }
@@ -63,7 +63,7 @@ dishes:
   pyzy:
     course: main
     method: boiled
-    english: Meat-filled potato dumplings
+    english: meat-filled potato dumplings
     defining: potato 260
     usual: potato starch 26, ground pork 85, onion 26, bacon 20
     occasional: egg, wheat flour, sour cream
@@ -72,7 +72,7 @@ dishes:
   bigos:
     course: main
     method: stewed
-    english: Hunter's stew
+    english: hunter's stew
     defining: sauerkraut 190
     usual: cabbage 75, pork 75, kielbasa 65, mushroom 14, prune 11, lard 10
     occasional: red wine, bread
@@ -81,7 +81,7 @@ dishes:
   kotlet schabowy:
     course: main
     method: pan-fried
-    english: Breaded pork cutlet
+    english: breaded pork cutlet
     defining: pork loin 155, breading 56
     usual: lard 26, salt 0.5
     names: { pl: schabowy | schabowe }
@@ -89,7 +89,7 @@ dishes:
   golonka:
     course: main
     method: roasted
-    english: Pork knuckle
+    english: pork knuckle
     defining: pork knuckle 370
     usual: beer 35, horseradish 16, mustard 15, sauerkraut 110
     occasional: honey
@@ -98,7 +98,7 @@ dishes:
   placek po zbójnicku:
     course: main
     method: pan-fried
-    english: Potato pancake with goulash
+    english: potato pancake with goulash
     defining: potato pancakes 250, goulash 220
     usual: sour cream 30
     occasional: cheese
@@ -107,7 +107,7 @@ dishes:
   kaczka z jabłkami:
     course: main
     method: roasted
-    english: Roast duck with apples
+    english: roast duck with apples
     defining: duck 240, apple 100
     usual: gravy 50, marjoram 0.5, salt 2
     names: { pl: kaczka po polsku, ru: утка с яблоками }
@@ -115,20 +115,20 @@ dishes:
   fasolka po bretońsku:
     course: main
     method: stewed
-    english: Beans with sausage in tomato
+    english: beans with sausage in tomato
     defining: white bean 220
     usual: kielbasa 62, bacon 18, tomato sauce 115, wheat flour 5
 
   ryba po grecku:
     course: starter
-    english: Fish in carrot and tomato sauce
+    english: fish in carrot and tomato sauce
     defining: white fish 125
     usual: carrot 65, celeriac 20, onion 28, tomato paste 16, wheat flour 9, vegetable oil 17, salt 2
     occasional: egg
 
   śledź w oleju:
     course: starter
-    english: Herring with onion
+    english: herring with onion
     defining: herring 95
     usual: onion 38, vegetable oil 17, salt 1
     occasional: rye bread
@@ -137,7 +137,7 @@ dishes:
   krokiet:
     course: starter
     method: pan-fried
-    english: Breaded filled pancake
+    english: breaded filled pancake
     defining: crepe batter 75, breading 24
     usual: sauerkraut 42, mushroom 28, vegetable oil 14
     occasional: pork
@@ -146,14 +146,14 @@ dishes:
   zapiekanka:
     course: main
     method: baked
-    english: Toasted mushroom baguette
+    english: toasted mushroom baguette
     defining: baguette 115, mushroom 80, cheese 55
     usual: ketchup 26, onion 18, butter 7
     occasional: mayonnaise
 
   smalec:
     course: starter
-    english: Lard spread with bread
+    english: lard spread with bread
     defining: lard 38
     usual: onion 11, rye bread 75, pickle 45
     names: { pl: chleb ze smalcem }
@@ -161,7 +161,7 @@ dishes:
   oscypek z żurawiną:
     course: starter
     method: grilled
-    english: Grilled smoked cheese with cranberry
+    english: grilled smoked cheese with cranberry
     defining: smoked cheese 90
     usual: cranberry sauce 32
     names: { pl: grillowany oscypek | gołka }
@@ -169,7 +169,7 @@ dishes:
   kapusta zasmażana:
     course: side
     method: stewed
-    english: Braised cabbage
+    english: braised cabbage
     defining: sauerkraut 140
     usual: onion 18, lard 9, wheat flour 6
     occasional: bacon
@@ -177,7 +177,7 @@ dishes:
 
   buraczki:
     course: side
-    english: Grated beetroot
+    english: grated beetroot
     defining: beet 135
     usual: butter 6, sugar 4, vinegar 4, salt 0.5
     occasional: wheat flour, horseradish
@@ -186,7 +186,7 @@ dishes:
   surówka:
     course: side
     method: raw
-    english: Raw vegetable slaw
+    english: raw vegetable slaw
     usual: cabbage 75, carrot 40, apple 18, vegetable oil 7, sugar 3, salt 1
     occasional: mayonnaise, sour cream
     names: { pl: zestaw surówek | bukiet surówek }
@@ -194,7 +194,7 @@ dishes:
   żurek:
     course: soup
     method: boiled
-    english: Sour rye soup
+    english: sour rye soup
     defining: rye flour 20
     usual: beef stock 250, kielbasa 55, egg 48, potato 48, sour cream 20, marjoram 0.4
     names: { pl: żur | barszcz biały | zalewajka, ru: журек }
@@ -202,7 +202,7 @@ dishes:
   barszcz czerwony:
     course: soup
     method: boiled
-    english: Clear beetroot soup
+    english: clear beetroot soup
     defining: beet 90
     usual: vegetable stock 230, vinegar 4, sugar 4, salt 1
     occasional: beef stock
@@ -210,7 +210,7 @@ dishes:
 
   barszcz z uszkami:
     like: barszcz czerwony
-    english: Beetroot soup with dumplings
+    english: beetroot soup with dumplings
     defining: pierogi dough 48
     usual: mushroom 26, butter 4
     names: { pl: uszka }
@@ -235,7 +235,7 @@ dishes:
   zupa ogórkowa:
     course: soup
     method: boiled
-    english: Dill pickle soup
+    english: dill pickle soup
     defining: pickle 60
     usual: chicken stock 210, potato 65, carrot 20, sour cream 24
     occasional: wheat flour
@@ -253,7 +253,7 @@ dishes:
   krupnik:
     course: soup
     method: boiled
-    english: Barley soup
+    english: barley soup
     defining: barley 55
     usual: chicken stock 230, potato 50, carrot 24, chicken 24, salt 1
 
@@ -274,7 +274,7 @@ dishes:
   makowiec:
     course: dessert
     method: baked
-    english: Poppy seed roll
+    english: poppy seed roll
     defining: sweet yeast dough 48, poppy seed 30
     usual: honey 9, sugar 10, raisin 7, walnut 5, egg 7
     occasional: almond
@@ -283,7 +283,7 @@ dishes:
   faworki:
     course: dessert
     method: deep-fried
-    english: Angel wing pastries
+    english: angel wing pastries
     defining: wheat flour 32, egg yolk 11
     usual: sour cream 11, vegetable oil 14, powdered sugar 7
     names: { it: chiacchiere | frappe di carnevale, pl: chrust, ru: хворост, uk: вергуни }
@@ -291,7 +291,7 @@ dishes:
   karpatka:
     course: dessert
     method: baked
-    english: Choux and custard cake
+    english: choux and custard cake
     defining: choux pastry 48, pastry cream 80
     usual: butter 16
 
@@ -305,7 +305,7 @@ dishes:
 
   kompot:
     course: drink
-    english: Stewed fruit drink
+    english: stewed fruit drink
     defining: fruit 55
     usual: water 220, sugar 20
     names: { ru: компот, uk: узвар | компот, bg: компот, tr: komposto | hoşaf | şerbet | şıra }
@@ -313,7 +313,7 @@ dishes:
   czernina:
     course: soup
     method: boiled
-    english: Duck blood soup
+    english: duck blood soup
     defining: duck 40, blood 35
     usual: chicken stock 210, prune 18, wheat flour 7, egg noodles 45, vinegar 4
     occasional: cream
@@ -322,28 +322,28 @@ dishes:
   botwinka:
     course: soup
     method: boiled
-    english: Young beet soup
+    english: young beet soup
     defining: beet 85, chard 40
     usual: vegetable stock 180, potato 45, sour cream 25
     occasional: egg, wheat flour
 
   awanturka:
     course: starter
-    english: Curd cheese and fish spread
+    english: curd cheese and fish spread
     defining: quark 85
     usual: sprat 30, onion 12, sour cream 15
 
   cebularz:
     course: snack
     method: baked
-    english: Onion flatbread
+    english: onion flatbread
     defining: sweet yeast dough 90, onion 40
     usual: poppy seed 3
 
   moskole:
     course: starter
     method: baked
-    english: Potato griddle cakes
+    english: potato griddle cakes
     defining: potato 160, wheat flour 35
     usual: egg 16, butter 12, salt 1
     names: { pl: moskol }
@@ -351,14 +351,14 @@ dishes:
   proziaki:
     course: snack
     method: baked
-    english: Soda flatbreads
+    english: soda flatbreads
     defining: wheat flour 65, kefir 45
     usual: egg 10, butter 10, salt 1
 
   rogal marciński:
     course: dessert
     method: baked
-    english: White poppy seed croissant
+    english: white poppy seed croissant
     defining: croissant dough 90, poppy seed 28
     usual: almond 12, walnut 10, icing 20
     occasional: peanut
@@ -367,14 +367,14 @@ dishes:
   mazurek:
     course: dessert
     method: baked
-    english: Flat Easter tart
+    english: flat Easter tart
     defining: sweet pastry 50
     usual: dulce de leche 28, almond 8, dried fruit 8
     occasional: walnut
 
   makówki:
     course: dessert
-    english: Poppy seed bread pudding
+    english: poppy seed bread pudding
     defining: poppy seed 28, bread 35, milk 80
     usual: honey 15, walnut 8, almond 6, raisin 10
     names: { pl: makiełki, uk: шулики }
@@ -382,14 +382,14 @@ dishes:
   orzechowiec:
     course: dessert
     method: baked
-    english: Walnut layer cake
+    english: walnut layer cake
     defining: sweet pastry 50, walnut 20
     usual: pastry cream 45, honey 9
 
   kogel-mogel:
     course: dessert
     method: raw
-    english: Egg yolk beaten with sugar
+    english: egg yolk beaten with sugar
     defining: egg yolk 36, sugar 26
     occasional: milk
     names: { ru: гоголь-моголь, uk: гоголь-моголь }
@@ -398,21 +398,21 @@ dishes:
     course: main
     method: stewed
     main: beef
-    english: Braised escalopes
+    english: braised escalopes
     usual: beef 160, gravy 100, onion 30, wheat flour 7, lard 10
     occasional: sour cream
     names: { pl: bitki, uk: битки }
 
   paprykarz:
     course: starter
-    english: Fish and rice spread
+    english: fish and rice spread
     defining: white fish 45, rice 35
     usual: tomato paste 16, onion 12, vegetable oil 9, salt 1
     names: { pl: paprykarz szczeciński }
 
   sałatka gyros:
     course: salad
-    english: Layered chicken salad
+    english: layered chicken salad
     defining: chicken breast 85, napa cabbage 80
     usual: mayonnaise 40, ketchup 18, corn 35, pickle 30
     occasional: yogurt
@@ -429,6 +429,6 @@ dishes:
 
   śledź po japońsku:
     course: starter
-    english: Herring with egg and mayonnaise
+    english: herring with egg and mayonnaise
     defining: herring 75, egg 50, mayonnaise 30
     usual: pea 25, onion 12

@@ -4,7 +4,7 @@ dishes:
   bacalhau à brás:
     course: main
     method: pan-fried
-    english: Salt cod with egg and straw potatoes
+    english: salt cod with egg and straw potatoes
     defining: salt cod 120, egg 105, potato 140
     usual: onion 50, olive oil 34, olive 12, salt 1.5
     names: { es: bacalao dorado, pt: à brás | bacalhau dourado }
@@ -12,7 +12,7 @@ dishes:
   bacalhau com natas:
     course: main
     method: baked
-    english: Salt cod baked with cream
+    english: salt cod baked with cream
     defining: salt cod 120, cream 70
     usual: potato 150, bechamel 100, onion 42, olive oil 18, cheese 16, salt 1
     names: { pt: bacalhau espiritual }
@@ -20,7 +20,7 @@ dishes:
   bacalhau à gomes de sá:
     course: main
     method: baked
-    english: Salt cod with potato and egg
+    english: salt cod with potato and egg
     defining: salt cod 140, potato 210
     usual: onion 60, egg 50, olive oil 34, olive 15, salt 1.5
     occasional: milk
@@ -30,7 +30,7 @@ dishes:
     course: main
     method: roasted
     main: octopus
-    english: Roast octopus with olive oil
+    english: roast octopus with olive oil
     usual: octopus 200, potato 200, olive oil 44, garlic 10
     names: { pt: à lagareiro }
 
@@ -46,7 +46,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 3
-    english: Battered salt cod fritters
+    english: battered salt cod fritters
     defining: salt cod 80, batter 85
     usual: onion 16, vegetable oil 22
     names: { en: saltfish fritters, es: bacalaítos, fr: accras de morue | accras }
@@ -54,7 +54,7 @@ dishes:
   sardinhas assadas:
     course: main
     method: grilled
-    english: Grilled sardines
+    english: grilled sardines
     defining: sardine 190
     usual: potato 160, roasted red pepper 50, olive oil 15, salt 1
     occasional: bread
@@ -62,7 +62,7 @@ dishes:
 
   amêijoas à bulhão pato:
     course: starter
-    english: Clams with garlic and coriander
+    english: clams with garlic and coriander
     defining: clam 135
     usual: olive oil 24, garlic 9, cilantro 5, white wine 28
     occasional: bread, butter
@@ -71,7 +71,7 @@ dishes:
   arroz de marisco:
     course: main
     method: stewed
-    english: Seafood rice
+    english: seafood rice
     defining: rice 230, shrimp 75
     usual: clam 38, mussel 38, crab 28, shellfish stock 160, sofrito 60
     occasional: butter
@@ -79,7 +79,7 @@ dishes:
   arroz de pato:
     course: main
     method: baked
-    english: Baked duck rice
+    english: baked duck rice
     defining: rice 250, duck 125
     usual: chorizo 32, onion 24, duck fat 9, salt 2.5
     occasional: egg yolk
@@ -95,7 +95,7 @@ dishes:
   caldeirada:
     course: main
     method: stewed
-    english: Fish and potato stew
+    english: fish and potato stew
     defining: white fish 210, potato 180
     usual: sofrito 110, white wine 35, fish stock 100, salt 2
     occasional: shrimp, bread
@@ -103,7 +103,7 @@ dishes:
 
   açorda:
     course: main
-    english: Bread and garlic porridge
+    english: bread and garlic porridge
     defining: bread 115
     usual: shrimp 75, egg 50, olive oil 24, garlic 7, cilantro 6, fish stock 190
     names: { pt: açorda de marisco }
@@ -111,7 +111,7 @@ dishes:
   carne de porco à alentejana:
     course: main
     method: pan-fried
-    english: Pork with clams
+    english: pork with clams
     defining: pork 175, clam 60
     usual: potato 170, lard 24, white wine 32, pickled vegetables 18
     names: { pt: porco à alentejana }
@@ -135,7 +135,7 @@ dishes:
   bifana:
     course: main
     method: pan-fried
-    english: Pork sandwich
+    english: pork sandwich
     defining: bread roll 80, pork loin 110
     usual: white wine 20, lard 10, garlic 4, salt 0.5
     occasional: mustard
@@ -143,7 +143,7 @@ dishes:
   alheira com ovo:
     course: main
     method: pan-fried
-    english: Bread and poultry sausage
+    english: bread and poultry sausage
     defining: bread 55, chicken 75
     usual: lard 26, egg 52, french fries 140
     occasional: pork
@@ -151,7 +151,7 @@ dishes:
   rojões:
     course: main
     method: pan-fried
-    english: Fried marinated pork
+    english: fried marinated pork
     defining: pork shoulder 210
     usual: lard 18, potato 170, white wine 28, cumin 1, salt 2
     occasional: blood, chestnut
@@ -159,7 +159,7 @@ dishes:
   pica-pau:
     course: starter
     method: pan-fried
-    english: Beef bites with pickles
+    english: beef bites with pickles
     defining: beef 145
     usual: pickled vegetables 38, beer 28, olive oil 14, mustard 6, garlic 5
     occasional: butter
@@ -167,7 +167,7 @@ dishes:
   bitoque:
     course: main
     method: pan-fried
-    english: Steak with a fried egg
+    english: steak with a fried egg
     defining: sirloin 150, egg 52
     usual: french fries 135, rice 100, butter 13
     names: { es: bistec a caballo | bistec a lo pobre | lomo a lo pobre, pt: bife a cavalo }
@@ -183,14 +183,14 @@ dishes:
   caldo verde:
     course: soup
     method: boiled
-    english: Potato and greens soup
+    english: potato and greens soup
     defining: collard greens 50, potato 110
     usual: water 170, chorizo 22, onion 18, olive oil 10, salt 2
 
   peixinhos da horta:
     course: starter
     method: deep-fried
-    english: Battered green beans
+    english: battered green beans
     defining: green bean 105, batter 62
     usual: vegetable oil 20, salt 0.5
 
@@ -199,7 +199,7 @@ dishes:
     method: deep-fried
     main: shrimp
     pieces: 3
-    english: Breaded turnovers
+    english: breaded turnovers
     defining: wheat flour 36, breading 24
     usual: shrimp 35, bechamel 42, water 25, vegetable oil 15
     names: { pt: rissol | risole | risoles }
@@ -214,20 +214,20 @@ dishes:
 
   serradura:
     course: dessert
-    english: Cream and biscuit pudding
+    english: cream and biscuit pudding
     defining: whipped cream 80, condensed milk 32
     usual: cookie dough 22
     names: { zh: 木糠布丁 }
 
   baba de camelo:
     course: dessert
-    english: Caramel mousse
+    english: caramel mousse
     defining: dulce de leche 72, egg 45
     usual: almond 5
 
   bolo de bolacha:
     course: dessert
-    english: Biscuit cake
+    english: biscuit cake
     defining: cookie dough 55, buttercream 48
     usual: coffee 22
     names: { es: tarta de galletas | tarta de la abuela | chocotorta }
@@ -235,14 +235,14 @@ dishes:
   toucinho do céu:
     course: dessert
     method: baked
-    english: Almond and egg yolk cake
+    english: almond and egg yolk cake
     defining: almond 30, egg yolk 28, sugar 40
     usual: wheat flour 5, butter 5
 
   queijada:
     course: dessert
     method: baked
-    english: Small cheese tart
+    english: small cheese tart
     defining: ricotta 30
     usual: sugar 20, egg 13, wheat flour 13, butter 4
     occasional: coconut
@@ -251,7 +251,7 @@ dishes:
   canja:
     course: soup
     method: boiled
-    english: Chicken and rice soup
+    english: chicken and rice soup
     defining: chicken 60, chicken stock 250
     usual: rice 58, carrot 20, salt 1
     occasional: orzo
@@ -260,7 +260,7 @@ dishes:
   arroz de cabidela:
     course: main
     method: stewed
-    english: Chicken and blood rice
+    english: chicken and blood rice
     defining: rice 220, chicken 170, blood 36
     usual: onion 32, wine vinegar 12, olive oil 13, salt 3
     names: { pt: cabidela | galinha ao molho pardo }
@@ -268,7 +268,7 @@ dishes:
   chanfana:
     course: main
     method: stewed
-    english: Goat stewed in red wine
+    english: goat stewed in red wine
     defining: goat 220, red wine 115
     usual: lard 12, garlic 6, potato 160, salt 1
 
@@ -281,7 +281,7 @@ dishes:
 
   ovos moles:
     course: dessert
-    english: Sweet egg yolk cream
+    english: sweet egg yolk cream
     defining: egg yolk 26, sugar 26
     usual: wafer 2
     names: { pt: fios de ovos | papo de anjo | doce de ovos }
@@ -295,7 +295,7 @@ dishes:
   bacalhau à zé do pipo:
     course: main
     method: baked
-    english: Salt cod baked with mayonnaise
+    english: salt cod baked with mayonnaise
     defining: salt cod 130, mayonnaise 40, mashed potatoes 190
     usual: onion 45, olive oil 14
     names: { pt: zé do pipo }
@@ -304,7 +304,7 @@ dishes:
     course: main
     method: stewed
     main: white fish
-    english: Fish and pasta stew
+    english: fish and pasta stew
     defining: macaroni 190
     usual: white fish 140, fish stock 150, sofrito 70, shrimp 30
     names: { pt: massada }
@@ -312,7 +312,7 @@ dishes:
   sericaia:
     course: dessert
     method: baked
-    english: Cinnamon egg pudding
+    english: cinnamon egg pudding
     defining: egg 48, milk 75
     usual: sugar 32, wheat flour 11, cinnamon 1
     names: { pt: sericá }
@@ -320,7 +320,7 @@ dishes:
   molotof:
     course: dessert
     method: baked
-    english: Meringue pudding
+    english: meringue pudding
     defining: egg white 55, sugar 36
     usual: egg yolk 10
     occasional: almond
@@ -329,55 +329,55 @@ dishes:
   travesseiro:
     course: dessert
     method: baked
-    english: Almond cream pastry
+    english: almond cream pastry
     defining: puff pastry 48, almond 10, egg yolk 14
     usual: sugar 18
     names: { pt: travesseiro de sintra }
 
   doce da casa:
     course: dessert
-    english: Cream and biscuit dessert
+    english: cream and biscuit dessert
     usual: condensed milk 42, whipped cream 42, wheat flour 12, egg yolk 10, milk 35
     occasional: almond
 
   sopa da pedra:
     course: soup
     method: boiled
-    english: Bean and sausage soup
+    english: bean and sausage soup
     defining: kidney bean 100
     usual: pork 45, chorizo 25, bread sausage 18, potato 60, water 170, salt 1
     names: { pt: sopa de pedra }
 
   sapateira recheada:
     course: starter
-    english: Dressed crab
+    english: dressed crab
     defining: crab 110
     usual: mayonnaise 28, egg 26, pickle 12, beer 10, toast 35
 
   bacalhau com broa:
     course: main
     method: baked
-    english: Salt cod with cornbread crust
+    english: salt cod with cornbread crust
     defining: salt cod 150, cornbread 50
     usual: potato 160, olive oil 30, garlic 5
 
   ovos verdes:
     course: starter
     method: deep-fried
-    english: Fried stuffed eggs
+    english: fried stuffed eggs
     defining: egg 110
     usual: breading 25, parsley 4, vegetable oil 14
 
   tarte de amêndoa:
     course: dessert
     method: baked
-    english: Almond tart
+    english: almond tart
     defining: sweet pastry 50, almond 28
     usual: sugar 18, butter 10, milk 10
 
   encharcada:
     course: dessert
-    english: Egg yolks in syrup
+    english: egg yolks in syrup
     defining: egg yolk 45, sugar 45
     usual: cinnamon 0.3
     occasional: almond
@@ -386,7 +386,7 @@ dishes:
   aletria:
     course: dessert
     method: boiled
-    english: Sweet vermicelli pudding
+    english: sweet vermicelli pudding
     defining: wheat vermicelli 70, milk 100
     usual: sugar 24, egg yolk 12, cinnamon 0.5
     names: { pt: aletria doce }

@@ -5,7 +5,7 @@ dishes:
     course: main
     method: stewed
     pieces: 5
-    english: Cabbage rolls with polenta
+    english: cabbage rolls with polenta
     defining: sauerkraut 150, ground pork 140
     usual: rice 52, onion 28, tomato paste 13, smoked pork 24, polenta 140, sour cream 36
 
@@ -13,7 +13,7 @@ dishes:
     course: main
     method: grilled
     pieces: 4
-    english: Grilled skinless sausages
+    english: grilled skinless sausages
     defining: ground beef 130
     usual: ground pork 65, garlic 6, mustard 24, bread 60
     occasional: ground lamb
@@ -21,7 +21,7 @@ dishes:
 
   mămăligă cu brânză:
     course: main
-    english: Polenta with cheese and sour cream
+    english: polenta with cheese and sour cream
     defining: polenta 270, white cheese 75
     usual: sour cream 55
     occasional: egg
@@ -30,7 +30,7 @@ dishes:
   tochitură:
     course: main
     method: stewed
-    english: Pork stew with polenta and egg
+    english: pork stew with polenta and egg
     defining: pork 160
     usual: kielbasa 55, polenta 170, egg 52, white cheese 36, white wine 22, lard 10
     occasional: pork liver
@@ -39,7 +39,7 @@ dishes:
   ciorbă de burtă:
     course: soup
     method: stewed
-    english: Sour tripe soup
+    english: sour tripe soup
     defining: tripe 105
     usual: beef stock 240, sour cream 48, egg yolk 14, garlic 6, vinegar 9, carrot 18, salt 0.5
     occasional: wheat flour
@@ -48,7 +48,7 @@ dishes:
   ciorbă de perișoare:
     course: soup
     method: boiled
-    english: Sour meatball soup
+    english: sour meatball soup
     defining: ground pork 75
     usual: vegetable stock 250, rice 20, egg 11, carrot 24, tomato 28, lovage 2, bran 2, salt 1.5
     occasional: sour cream
@@ -57,7 +57,7 @@ dishes:
   ciorbă rădăuțeană:
     course: soup
     method: boiled
-    english: Sour chicken and garlic soup
+    english: sour chicken and garlic soup
     defining: chicken 75
     usual: chicken stock 240, sour cream 45, egg yolk 13, garlic 5, carrot 20, vinegar 6, salt 1.5
     occasional: wheat flour
@@ -65,14 +65,14 @@ dishes:
   fasole cu ciolan:
     course: main
     method: stewed
-    english: Beans with smoked pork hock
+    english: beans with smoked pork hock
     defining: white bean 230, pork knuckle 140
     usual: onion 38, tomato paste 14, vegetable oil 10
     occasional: wheat flour
 
   salată de vinete:
     course: starter
-    english: Roasted aubergine spread
+    english: roasted aubergine spread
     defining: eggplant 150
     usual: sunflower oil 20, onion 16, bread 50, salt 1.5
     occasional: mayonnaise
@@ -81,7 +81,7 @@ dishes:
   plăcintă:
     course: snack
     method: pan-fried
-    english: Cheese-filled flat pie
+    english: cheese-filled flat pie
     defining: wheat flour 62
     usual: white cheese 55, water 30, egg 14, vegetable oil 14
     names: { en: placinta, ru: плацинда }
@@ -90,7 +90,7 @@ dishes:
     course: dessert
     method: deep-fried
     pieces: 2
-    english: Cheese doughnuts with cream and jam
+    english: cheese doughnuts with cream and jam
     defining: quark 115, wheat flour 52
     usual: egg 26, sugar 18, vegetable oil 22, sour cream 55, jam 45
     names: { en: papanasi }
@@ -98,7 +98,7 @@ dishes:
   cozonac:
     course: dessert
     method: baked
-    english: Sweet festive bread
+    english: sweet festive bread
     defining: brioche 72
     usual: walnut 14, sugar 9, cocoa 2, raisin 6
     names: { ru: кулич, uk: паска, bg: козунак, el: τσουρέκι }

@@ -17,7 +17,7 @@ dishes:
 
   vinegret:
     course: salad
-    english: Beetroot and potato salad
+    english: beetroot and potato salad
     defining: beet 75
     usual: potato 52, carrot 28, pickle 28, sauerkraut 22, pea 16, sunflower oil 13
     occasional: herring
@@ -43,7 +43,7 @@ dishes:
 
   solenya:
     course: starter
-    english: Assorted pickles
+    english: assorted pickles
     defining: pickle 80, sauerkraut 75
     usual: pickled vegetables 75
     names: { ru: ассорти солений }
@@ -68,7 +68,7 @@ dishes:
   solyanka:
     course: soup
     method: boiled
-    english: Sour meat soup
+    english: sour meat soup
     defining: pickle 36
     usual: beef stock 220, beef 32, kielbasa 32, ham 22, onion 26, tomato paste 13, olive 12, sour cream 20, lemon 8
     names: { de: soljanka, ru: солянка | солянка сборная, uk: солянка }
@@ -76,7 +76,7 @@ dishes:
   ukha:
     course: soup
     method: boiled
-    english: Clear fish soup
+    english: clear fish soup
     defining: fish stock 250, white fish 55
     usual: salmon 36, potato 52, carrot 18, onion 15, salt 1
     occasional: vodka
@@ -85,7 +85,7 @@ dishes:
   rassolnik:
     course: soup
     method: boiled
-    english: Pickle and barley soup
+    english: pickle and barley soup
     defining: pickle 42, barley 40
     usual: beef stock 220, potato 48, beef 30, carrot 16, sour cream 18
     occasional: kidney
@@ -93,7 +93,7 @@ dishes:
 
   okroshka:
     course: soup
-    english: Cold kvass soup
+    english: cold kvass soup
     usual: kvass 190, potato 48, cucumber 45, egg 36, bologna 38, radish 20, sour cream 24, dill 2, salt 1.5
     occasional: kefir, mustard
     names: { ru: окрошка, uk: окрошка }
@@ -136,7 +136,7 @@ dishes:
   french-style meat:
     course: main
     method: baked
-    english: Pork baked with cheese and mayonnaise
+    english: pork baked with cheese and mayonnaise
     defining: pork loin 150, cheese 42
     usual: mayonnaise 28, onion 36, tomato 36, salt 0.5
     occasional: mushroom
@@ -146,7 +146,7 @@ dishes:
     course: main
     method: stewed
     main: beef
-    english: Meat and potato pot roast
+    english: meat and potato pot roast
     defining: potato 200
     usual: beef 135, onion 38, carrot 32, beef stock 85, vegetable oil 14, salt 1
     occasional: sour cream, mushroom
@@ -156,7 +156,7 @@ dishes:
     course: main
     method: pan-fried
     pieces: 2
-    english: Stuffed potato patties
+    english: stuffed potato patties
     defining: potato 200
     usual: ground meat 70, egg 24, wheat flour 20, onion 22, vegetable oil 17, salt 1
     occasional: mushroom, sour cream
@@ -165,7 +165,7 @@ dishes:
   makarony po-flotski:
     course: main
     method: pan-fried
-    english: Navy-style pasta
+    english: navy-style pasta
     defining: macaroni 220, ground beef 100
     usual: onion 36, vegetable oil 13, salt 1
     occasional: butter
@@ -173,7 +173,7 @@ dishes:
 
   grechka s gribami:
     course: side
-    english: Buckwheat with mushrooms
+    english: buckwheat with mushrooms
     defining: buckwheat 170, mushroom 52
     usual: onion 22, butter 11, salt 1.5
     names: { ru: гречка с грибами | гречневая каша | гречка по-купечески }
@@ -196,7 +196,7 @@ dishes:
   stroganina:
     course: starter
     method: raw
-    english: Shaved frozen fish
+    english: shaved frozen fish
     defining: white fish 115
     usual: black pepper 0.5, salt 0.5
     occasional: soy sauce
@@ -214,7 +214,7 @@ dishes:
     method: baked
     pieces: 2
     generic: true
-    english: Filled buns
+    english: filled buns
     defining: sweet yeast dough 95
     usual: cabbage 45, egg 14, onion 13, vegetable oil 6
     occasional: ground meat
@@ -232,7 +232,7 @@ dishes:
     course: snack
     method: deep-fried
     main: ground meat
-    english: Fried meat turnover
+    english: fried meat turnover
     defining: wheat flour 58
     usual: ground meat 58, water 32, onion 22, vegetable oil 22, salt 1
     occasional: egg
@@ -241,7 +241,7 @@ dishes:
   belyash:
     course: snack
     method: deep-fried
-    english: Fried meat bun
+    english: fried meat bun
     defining: pizza dough 75, ground meat 52
     usual: onion 17, vegetable oil 15, milk 10
     occasional: egg
@@ -251,7 +251,7 @@ dishes:
     course: dessert
     method: pan-fried
     pieces: 3
-    english: Curd cheese pancakes
+    english: curd cheese pancakes
     defining: quark 155
     usual: wheat flour 26, egg 22, sugar 17, vegetable oil 12, sour cream 32
     occasional: jam, raisin
@@ -260,7 +260,7 @@ dishes:
   tvorog bake:
     course: dessert
     method: baked
-    english: Curd cheese bake
+    english: curd cheese bake
     defining: quark 145
     usual: egg 26, semolina 14, sugar 19, sour cream 26, raisin 10
     names: { ru: творожная запеканка | запеканка творожная | запеканка из творога | крупеник, uk: сирна запіканка | львівський сирник | запіканка сирна }
@@ -269,7 +269,7 @@ dishes:
     course: dessert
     method: pan-fried
     pieces: 4
-    english: Kefir pancakes
+    english: kefir pancakes
     defining: wheat flour 58, kefir 80
     usual: egg 20, sugar 11, vegetable oil 14, sour cream 28
     names: { ru: оладьи }
@@ -277,7 +277,7 @@ dishes:
   vatrushka:
     course: dessert
     method: baked
-    english: Curd cheese bun
+    english: curd cheese bun
     defining: sweet yeast dough 62, quark 42
     usual: sugar 9
     names: { ru: ватрушка | сочник | сочень, uk: ватрушка }
@@ -285,7 +285,7 @@ dishes:
   medovik:
     course: dessert
     method: baked
-    english: Layered honey cake
+    english: layered honey cake
     defining: wheat flour 36, honey 15
     usual: sour cream 48, sugar 24, egg 15, butter 12
     occasional: walnut, condensed milk
@@ -301,7 +301,7 @@ dishes:
 
   ptichye moloko:
     course: dessert
-    english: Bird's milk cake
+    english: bird's milk cake
     defining: egg white 22, condensed milk 22
     usual: butter 17, sugar 26, sponge 22, dark chocolate 15, agar 0.6
     occasional: gelatin
@@ -309,7 +309,7 @@ dishes:
 
   kartoshka cake:
     course: dessert
-    english: Chocolate crumb truffle
+    english: chocolate crumb truffle
     defining: sponge 48
     usual: condensed milk 18, butter 11, cocoa 5
     occasional: walnut, brandy
@@ -317,14 +317,14 @@ dishes:
 
   mors:
     course: drink
-    english: Berry drink
+    english: berry drink
     defining: cranberry 42
     usual: water 230, sugar 24
     names: { ru: морс, uk: морс }
 
   kissel:
     course: drink
-    english: Thickened berry drink
+    english: thickened berry drink
     defining: berry 42
     usual: water 200, sugar 22, potato starch 9
     names: { pl: kisiel, ru: кисель, uk: кисіль }
@@ -346,14 +346,14 @@ dishes:
   buzhenina:
     course: starter
     method: roasted
-    english: Cold roast pork
+    english: cold roast pork
     defining: pork neck 120
     usual: garlic 4, mustard 6, horseradish 8
 
   tefteli s risom:
     course: main
     method: stewed
-    english: Meat and rice balls
+    english: meat and rice balls
     defining: ground meat 135, rice 52
     usual: tomato sauce 85, sour cream 28, egg 13, wheat flour 7
     names: { ru: ёжики | тефтели с рисом }
@@ -369,7 +369,7 @@ dishes:
 
   zefir:
     course: dessert
-    english: Fruit marshmallow
+    english: fruit marshmallow
     defining: sugar 34, apple 16, egg white 5
     usual: agar 0.5
     occasional: gelatin
@@ -377,7 +377,7 @@ dishes:
 
   muraveynik:
     course: dessert
-    english: Caramel crumb cake
+    english: caramel crumb cake
     defining: cookie dough 55, dulce de leche 36
     usual: butter 11
     occasional: walnut, poppy seed
@@ -386,7 +386,7 @@ dishes:
   smetannik:
     course: dessert
     method: baked
-    english: Sour cream cake
+    english: sour cream cake
     defining: sponge 72, sour cream 58
     usual: sugar 15
     occasional: walnut
@@ -407,7 +407,7 @@ dishes:
 
   botvinya:
     course: soup
-    english: Cold kvass and fish soup
+    english: cold kvass and fish soup
     defining: kvass 220, sorrel 40
     usual: sturgeon 60, chard 35, cucumber 35, salt 1.5
     occasional: crayfish, egg
@@ -416,7 +416,7 @@ dishes:
   khychin:
     course: main
     method: pan-fried
-    english: Flatbread filled with cheese and potato
+    english: flatbread filled with cheese and potato
     defining: wheat flour 70
     usual: kefir 45, white cheese 55, potato 65, butter 18
     occasional: ground beef
@@ -425,7 +425,7 @@ dishes:
   guryev porridge:
     course: dessert
     method: baked
-    english: Semolina baked with nuts and fruit
+    english: semolina baked with nuts and fruit
     defining: semolina 26, milk 160
     usual: walnut 14, cream 30, sugar 16, dried fruit 16
     occasional: egg
@@ -449,14 +449,14 @@ dishes:
     course: dessert
     method: baked
     pieces: 3
-    english: Walnut-shaped caramel biscuits
+    english: walnut-shaped caramel biscuits
     defining: sweet pastry 42, dulce de leche 32
     occasional: walnut
     names: { ru: орешки с варёной сгущёнкой, uk: горішки зі згущеним молоком | горішки зі згущенкою }
 
   paskha:
     course: dessert
-    english: Sweet curd cheese mould
+    english: sweet curd cheese mould
     defining: quark 90
     usual: butter 18, egg yolk 10, sugar 20, raisin 10
     occasional: almond
@@ -464,14 +464,14 @@ dishes:
 
   syrok:
     course: dessert
-    english: Chocolate-coated curd bar
+    english: chocolate-coated curd bar
     defining: quark 30
     usual: sugar 8, butter 5, chocolate 9
     names: { ru: сырок | глазированный сырок, uk: сирок }
 
   sbiten:
     course: drink
-    english: Hot honey drink
+    english: hot honey drink
     defining: honey 28, water 220
     usual: cinnamon 0.3
     names: { ru: сбитень }
@@ -480,7 +480,7 @@ dishes:
     course: main
     method: pan-fried
     main: pork
-    english: Fried meat with onion
+    english: fried meat with onion
     usual: pork 160, onion 55, tomato paste 10, vegetable oil 14, wheat flour 5, salt 1.5
     occasional: sour cream
     names: { ru: поджарка, uk: піджарка }

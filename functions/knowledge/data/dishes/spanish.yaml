@@ -18,14 +18,14 @@ dishes:
   patatas bravas:
     course: starter
     method: deep-fried
-    english: Fried potatoes with spicy sauce
+    english: fried potatoes with spicy sauce
     defining: potato 225
     usual: vegetable oil 24, brava sauce 50, aioli 25
     names: { es: bravas | papas bravas, ja: パタタスブラバス }
 
   patatas alioli:
     course: starter
-    english: Potatoes with garlic mayonnaise
+    english: potatoes with garlic mayonnaise
     defining: potato 200, aioli 55
     usual: parsley 2
     names: { es: papas alioli }
@@ -33,14 +33,14 @@ dishes:
   papas arrugadas:
     course: starter
     method: boiled
-    english: Wrinkled potatoes with mojo
+    english: wrinkled potatoes with mojo
     defining: potato 230
     usual: mojo 42, salt 3
     names: { es: papas con mojo | papas arrugás }
 
   papas aliñás:
     course: starter
-    english: Dressed potato salad
+    english: dressed potato salad
     defining: potato 200
     usual: olive oil 20, onion 24, wine vinegar 8, canned tuna 28, egg 25, salt 1
     names: { es: patatas aliñadas }
@@ -48,14 +48,14 @@ dishes:
   patatas a lo pobre:
     course: side
     method: pan-fried
-    english: Potatoes fried with peppers
+    english: potatoes fried with peppers
     defining: potato 190
     usual: bell pepper 42, onion 42, olive oil 26, salt 0.5
     occasional: egg
 
   patatas revolconas:
     course: starter
-    english: Paprika mash with crackling
+    english: paprika mash with crackling
     defining: potato 210, paprika 3
     usual: pork belly 45, olive oil 12
     names: { es: revolconas }
@@ -63,7 +63,7 @@ dishes:
   patatas a la riojana:
     course: main
     method: stewed
-    english: Potato and chorizo stew
+    english: potato and chorizo stew
     defining: potato 270, chorizo 70
     usual: onion 32, bell pepper 28, olive oil 11, water 130, salt 1
 
@@ -71,14 +71,14 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 6
-    english: Ham croquettes
+    english: ham croquettes
     defining: bechamel 140, serrano ham 28, breading 42
     usual: vegetable oil 20
     names: { es: croquetas caseras }
 
   pan con tomate:
     course: starter
-    english: Bread with tomato
+    english: bread with tomato
     defining: bread 80, tomato 60
     usual: olive oil 13, garlic 1
     names: { es: pa amb tomàquet | pan tumaca | tostada con tomate | pantumaca | jamón a la catalana }
@@ -86,7 +86,7 @@ dishes:
   gambas al ajillo:
     course: starter
     method: pan-fried
-    english: Garlic prawns
+    english: garlic prawns
     defining: shrimp 140, garlic 11
     usual: olive oil 38, dried chili 0.5
     occasional: bread, sherry, butter
@@ -96,7 +96,7 @@ dishes:
     course: starter
     method: pan-fried
     main: mushroom
-    english: Garlic mushrooms
+    english: garlic mushrooms
     defining: garlic 9
     usual: mushroom 190, olive oil 25, parsley 3, salt 2
     occasional: sherry, serrano ham
@@ -105,7 +105,7 @@ dishes:
   pollo al ajillo:
     course: main
     method: pan-fried
-    english: Garlic chicken
+    english: garlic chicken
     defining: chicken 260, garlic 16
     usual: olive oil 28, white wine 40, salt 2
     occasional: wheat flour
@@ -120,7 +120,7 @@ dishes:
 
   boquerones en vinagre:
     course: starter
-    english: Marinated anchovies
+    english: marinated anchovies
     defining: anchovy 85
     usual: wine vinegar 14, olive oil 16, garlic 3
 
@@ -136,7 +136,7 @@ dishes:
   cazón en adobo:
     course: starter
     method: deep-fried
-    english: Marinated fried dogfish
+    english: marinated fried dogfish
     defining: shark 160
     usual: wheat flour 24, vegetable oil 22, wine vinegar 12, cumin 0.5
     names: { es: bienmesabe de cazón | adobo de cazón | bienmesabe | adobito | tapa de adobo | adobo frito }
@@ -144,7 +144,7 @@ dishes:
   chopitos:
     course: starter
     method: deep-fried
-    english: Fried baby squid
+    english: fried baby squid
     defining: squid 160
     usual: wheat flour 28, vegetable oil 28, salt 0.5
     names: { es: puntillitas | puntillas | chocos fritos | choco frito | chopitos }
@@ -152,7 +152,7 @@ dishes:
   chipirones en su tinta:
     course: main
     method: stewed
-    english: Squid in its ink
+    english: squid in its ink
     defining: squid 200, squid ink 6
     usual: onion 65, tomato 40, olive oil 18, white wine 24, rice 100, salt 2
     occasional: bread
@@ -162,7 +162,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 3
-    english: Shrimp fritters
+    english: shrimp fritters
     defining: shrimp 40
     usual: chickpea flour 22, wheat flour 22, water 45, onion 14, vegetable oil 26
 
@@ -170,7 +170,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 4
-    english: Stuffed breaded mussels
+    english: stuffed breaded mussels
     defining: mussel 55, bechamel 70, breading 28
     usual: vegetable oil 13
     names: { es: tigres }
@@ -178,14 +178,14 @@ dishes:
   almejas a la marinera:
     course: starter
     method: stewed
-    english: Clams in wine sauce
+    english: clams in wine sauce
     defining: clam 130
     usual: white wine 42, onion 32, olive oil 15, wheat flour 5, garlic 4
     occasional: fish stock
 
   salpicón de marisco:
     course: salad
-    english: Seafood salad
+    english: seafood salad
     defining: shrimp 65
     usual: octopus 45, mussel 35, bell pepper 50, onion 28, olive oil 20, wine vinegar 9
     occasional: surimi, egg
@@ -194,14 +194,14 @@ dishes:
   pimientos de padrón:
     course: starter
     method: pan-fried
-    english: Blistered Padrón peppers
+    english: blistered Padrón peppers
     defining: padrón pepper 150
     usual: olive oil 15, salt 1.5
 
   piquillos rellenos:
     course: starter
     method: baked
-    english: Stuffed piquillo peppers
+    english: stuffed piquillo peppers
     defining: roasted red pepper 110
     usual: salt cod 55, bechamel 80, cream 24, salt 1
     occasional: egg
@@ -210,7 +210,7 @@ dishes:
   berenjenas con miel:
     course: starter
     method: deep-fried
-    english: Fried aubergine with cane honey
+    english: fried aubergine with cane honey
     defining: eggplant 170
     usual: wheat flour 26, vegetable oil 30, molasses 22, salt 2
     occasional: honey, milk
@@ -218,7 +218,7 @@ dishes:
 
   ensaladilla rusa:
     course: starter
-    english: Potato and tuna salad
+    english: potato and tuna salad
     defining: potato 125, mayonnaise 48
     usual: canned tuna 28, egg 26, carrot 24, pea 18, olive 8
     occasional: shrimp, grissini
@@ -226,14 +226,14 @@ dishes:
 
   ensalada mixta:
     course: salad
-    english: Mixed salad with tuna and egg
+    english: mixed salad with tuna and egg
     defining: lettuce 105, tomato 90
     usual: canned tuna 42, egg 48, onion 22, olive 16, olive oil 16, wine vinegar 7, salt 0.5
     occasional: asparagus, corn
 
   pipirrana:
     course: salad
-    english: Chopped tomato and pepper salad
+    english: chopped tomato and pepper salad
     defining: tomato 140, bell pepper 50
     usual: cucumber 50, onion 25, olive oil 17, wine vinegar 7, salt 1.5
     occasional: canned tuna, egg
@@ -242,21 +242,21 @@ dishes:
   escalivada:
     course: starter
     method: roasted
-    english: Smoky roasted vegetables
+    english: smoky roasted vegetables
     defining: eggplant 105, roasted red pepper 90
     usual: onion 42, olive oil 18, salt 2
     occasional: anchovy
 
   esqueixada:
     course: salad
-    english: Salt cod salad
+    english: salt cod salad
     defining: salt cod 90
     usual: tomato 90, onion 30, olive 16, olive oil 20
 
   gilda:
     course: snack
     pieces: 2
-    english: Anchovy and olive skewer
+    english: anchovy and olive skewer
     defining: anchovy 12, olive 18, pepperoncini 18
     usual: olive oil 3
     names: { es: banderilla }
@@ -264,7 +264,7 @@ dishes:
   huevos rotos:
     course: main
     method: pan-fried
-    english: Fried eggs over potatoes
+    english: fried eggs over potatoes
     defining: egg 110, potato 220
     usual: serrano ham 38, olive oil 32
     occasional: chorizo
@@ -273,14 +273,14 @@ dishes:
   huevos a la flamenca:
     course: main
     method: baked
-    english: Eggs baked with tomato and chorizo
+    english: eggs baked with tomato and chorizo
     defining: egg 110, tomato sauce 115
     usual: chorizo 32, serrano ham 20, pea 32, potato 65
 
   chorizo a la sidra:
     course: starter
     method: stewed
-    english: Chorizo in cider
+    english: chorizo in cider
     defining: chorizo 125, cider 65
     occasional: bread
     names: { es: chorizo al vino }
@@ -288,7 +288,7 @@ dishes:
   torreznos:
     course: starter
     method: deep-fried
-    english: Fried pork belly
+    english: fried pork belly
     defining: pork belly 130
     usual: vegetable oil 6
     names: { es: torrezno }
@@ -297,7 +297,7 @@ dishes:
     course: starter
     method: grilled
     pieces: 2
-    english: Spiced pork skewers
+    english: spiced pork skewers
     defining: pork 150
     usual: olive oil 11, paprika 2, cumin 1
     occasional: bread
@@ -306,7 +306,7 @@ dishes:
   flamenquín:
     course: main
     method: deep-fried
-    english: Fried pork and ham roll
+    english: fried pork and ham roll
     defining: pork loin 130, serrano ham 38, breading 48
     usual: vegetable oil 24, mayonnaise 20
     occasional: cheese
@@ -314,14 +314,14 @@ dishes:
   cachopo:
     course: main
     method: deep-fried
-    english: Breaded veal with ham and cheese
+    english: breaded veal with ham and cheese
     defining: veal 240, serrano ham 50, cheese 65, breading 85
     usual: vegetable oil 42
 
   bomba de patata:
     course: starter
     method: deep-fried
-    english: Meat-filled potato ball
+    english: meat-filled potato ball
     defining: potato 115, breading 28
     usual: ground meat 42, aioli 16, brava sauce 20, vegetable oil 14
     names: { es: bomba de la barceloneta | bombas }
@@ -329,7 +329,7 @@ dishes:
   solomillo al whisky:
     course: main
     method: pan-fried
-    english: Pork in whisky sauce
+    english: pork in whisky sauce
     defining: pork tenderloin 175, whiskey 22
     usual: garlic 13, olive oil 22, lemon juice 10, potato 105, salt 0.5
     occasional: wheat flour, butter
@@ -337,7 +337,7 @@ dishes:
   carrillada:
     course: main
     method: stewed
-    english: Braised pork cheeks
+    english: braised pork cheeks
     defining: pork cheek 200
     usual: red wine 65, onion 48, carrot 32, olive oil 14, wheat flour 6, beef stock 65, salt 1.5
     names: { es: carrilleras al vino tinto | carrillada ibérica | carrillá | carrillada }
@@ -345,7 +345,7 @@ dishes:
   rabo de toro:
     course: main
     method: stewed
-    english: Braised oxtail
+    english: braised oxtail
     defining: oxtail 230
     usual: red wine 75, onion 48, carrot 38, tomato 38, olive oil 14, wheat flour 8, salt 1.5
 
@@ -361,7 +361,7 @@ dishes:
   magro con tomate:
     course: main
     method: stewed
-    english: Pork in tomato sauce
+    english: pork in tomato sauce
     defining: pork 175, tomato sauce 150
     usual: bell pepper 32, olive oil 11
     names: { es: carne con tomate }
@@ -369,21 +369,21 @@ dishes:
   cochinillo asado:
     course: main
     method: roasted
-    english: Roast suckling pig
+    english: roast suckling pig
     defining: suckling pig 290
     usual: lard 11, potato 140, salt 2
 
   lechazo asado:
     course: main
     method: roasted
-    english: Roast suckling lamb
+    english: roast suckling lamb
     defining: lamb shoulder 290
     usual: lard 10, potato 140, white wine 22, salt 2.5
 
   pollo en pepitoria:
     course: main
     method: stewed
-    english: Chicken in almond sauce
+    english: chicken in almond sauce
     defining: chicken 240, almond 20
     usual: egg yolk 16, onion 42, white wine 38, olive oil 17, bread 9, chicken stock 75, salt 2.5
     names: { es: pepitoria }
@@ -399,28 +399,28 @@ dishes:
 
   paella valenciana:
     course: main
-    english: Chicken and rabbit paella
+    english: chicken and rabbit paella
     defining: short-grain rice 290, chicken 90
     usual: rabbit 60, green bean 42, butter bean 28, tomato 32, olive oil 22, saffron 0.1, salt 3.5
     occasional: snail
 
   paella de marisco:
     like: paella
-    english: Seafood paella
+    english: seafood paella
     defining: shrimp 70, mussel 50
     usual: chicken 0, squid 55, clam 22
     names: { en: seafood paella, es: arroz del senyoret | arroz a banda | paella marinera | arroz del señorito | arroz senyoret | arroz señoret | arroz a la marinera | arroz marinero | senyoret | señoret }
 
   paella de verduras:
     course: main
-    english: Vegetable paella
+    english: vegetable paella
     defining: short-grain rice 290, vegetable 140
     usual: artichoke 40, sofrito 48, olive oil 18, vegetable stock 45, saffron 0.1, salt 3.5
     names: { en: vegetable paella }
 
   arroz negro:
     course: main
-    english: Squid ink rice
+    english: squid ink rice
     defining: short-grain rice 290, squid ink 6, cuttlefish 95
     usual: shrimp 35, sofrito 45, fish stock 50, olive oil 15, aioli 22, salt 1
     names: { es: arròs negre | negro con alioli | paella negra }
@@ -428,7 +428,7 @@ dishes:
   arroz caldoso:
     course: main
     method: stewed
-    english: Soupy rice
+    english: soupy rice
     defining: short-grain rice 230
     usual: shellfish stock 220, shrimp 55, cuttlefish 45, sofrito 48, olive oil 14, salt 0.5
     occasional: lobster, almond
@@ -437,13 +437,13 @@ dishes:
   arroz al horno:
     course: main
     method: baked
-    english: Oven-baked rice with pork
+    english: oven-baked rice with pork
     defining: short-grain rice 260
     usual: pork ribs 75, blood sausage 42, chickpea 45, potato 50, tomato 42, olive oil 13, salt 2.5
 
   fideuà:
     course: main
-    english: Seafood noodle paella
+    english: seafood noodle paella
     defining: vermicelli 250
     usual: shrimp 60, cuttlefish 65, fish stock 65, sofrito 45, olive oil 16, aioli 22
     occasional: mussel
@@ -459,7 +459,7 @@ dishes:
   salmorejo:
     course: soup
     method: raw
-    english: Thick chilled tomato soup
+    english: thick chilled tomato soup
     defining: tomato 190, bread 42
     usual: olive oil 28, egg 20, serrano ham 13, garlic 2, salt 1
     names: { es: porra antequerana }
@@ -467,7 +467,7 @@ dishes:
   ajoblanco:
     course: soup
     method: raw
-    english: Chilled almond soup
+    english: chilled almond soup
     defining: almond 42
     usual: bread 28, water 160, olive oil 20, garlic 3, wine vinegar 6, grape 22, salt 2
     names: { es: ajo blanco }
@@ -475,7 +475,7 @@ dishes:
   sopa de ajo:
     course: soup
     method: boiled
-    english: Garlic and bread soup
+    english: garlic and bread soup
     defining: garlic 13, bread 42
     usual: chicken stock 250, egg 48, serrano ham 16, olive oil 14, paprika 2
     names: { es: sopa castellana }
@@ -483,7 +483,7 @@ dishes:
   sopa de marisco:
     course: soup
     method: boiled
-    english: Seafood soup
+    english: seafood soup
     defining: shellfish stock 240, shrimp 42
     usual: mussel 28, white fish 42, squid 25, sofrito 32
     occasional: almond, bread
@@ -499,7 +499,7 @@ dishes:
   cocido madrileño:
     course: main
     method: stewed
-    english: Chickpea and meat stew
+    english: chickpea and meat stew
     defining: chickpea 170
     usual: beef shank 80, chorizo 42, blood sausage 32, pork belly 36, chicken 50, cabbage 75, potato 75, beef stock 170, vermicelli 40, salt 1
     names: { es: cocido completo | puchero | cocido montañés }
@@ -515,7 +515,7 @@ dishes:
   lentejas estofadas:
     course: main
     method: stewed
-    english: Lentil and chorizo stew
+    english: lentil and chorizo stew
     defining: lentil 240
     usual: chorizo 38, potato 50, carrot 28, sofrito 38, water 100, salt 1
     occasional: wheat flour
@@ -524,7 +524,7 @@ dishes:
   espinacas con garbanzos:
     course: starter
     method: stewed
-    english: Spinach with chickpeas
+    english: spinach with chickpeas
     defining: spinach 130, chickpea 110
     usual: olive oil 19, bread 14, garlic 4, cumin 1, salt 1
     occasional: almond
@@ -532,7 +532,7 @@ dishes:
   pisto:
     course: starter
     method: stewed
-    english: Stewed summer vegetables
+    english: stewed summer vegetables
     defining: tomato 100, zucchini 75, bell pepper 60
     usual: onion 38, olive oil 19, salt 2.5
     occasional: egg
@@ -541,7 +541,7 @@ dishes:
   menestra:
     course: main
     method: stewed
-    english: Braised vegetables
+    english: braised vegetables
     defining: vegetable 240
     usual: artichoke 55, serrano ham 20, olive oil 15, wheat flour 5, vegetable stock 60, salt 1
     occasional: egg
@@ -550,7 +550,7 @@ dishes:
   migas:
     course: main
     method: pan-fried
-    english: Fried breadcrumbs with chorizo
+    english: fried breadcrumbs with chorizo
     defining: bread 135
     usual: chorizo 48, pork belly 42, olive oil 22, garlic 6
     occasional: egg, grape
@@ -559,20 +559,20 @@ dishes:
   marmitako:
     course: main
     method: stewed
-    english: Tuna and potato stew
+    english: tuna and potato stew
     defining: bonito 140, potato 210
     usual: sofrito 70, fish stock 160, salt 1.5
 
   bacalao al pil pil:
     course: main
-    english: Cod in garlic emulsion
+    english: cod in garlic emulsion
     defining: salt cod 190, olive oil 52
     usual: garlic 9, salt 1
 
   bacalao a la vizcaína:
     course: main
     method: stewed
-    english: Cod in red pepper sauce
+    english: cod in red pepper sauce
     defining: salt cod 185, roasted red pepper 65
     usual: onion 65, tomato 55, olive oil 22, wheat flour 6, salt 2
     names: { es: bacalao ajoarriero | bacalao a la riojana }
@@ -580,7 +580,7 @@ dishes:
   merluza en salsa verde:
     course: main
     method: stewed
-    english: Hake in parsley sauce
+    english: hake in parsley sauce
     defining: hake 200
     usual: clam 32, fish stock 80, white wine 28, olive oil 19, wheat flour 7, parsley 5, salt 0.5
     occasional: egg, asparagus
@@ -598,7 +598,7 @@ dishes:
   txangurro:
     course: starter
     method: baked
-    english: Baked spider crab
+    english: baked spider crab
     defining: crab 115
     usual: sofrito 60, brandy 9, breadcrumbs 9, butter 8
     names: { es: txangurro }
@@ -606,7 +606,7 @@ dishes:
   botifarra amb mongetes:
     course: main
     method: grilled
-    english: Sausage with white beans
+    english: sausage with white beans
     defining: pork sausage 160, white bean 190
     usual: olive oil 12
     occasional: aioli
@@ -615,7 +615,7 @@ dishes:
   calçots:
     course: starter
     method: grilled
-    english: Grilled green onions with romesco
+    english: grilled green onions with romesco
     defining: scallion 210, romesco 65
     usual: salt 1.5
 
@@ -637,7 +637,7 @@ dishes:
   bocadillo de calamares:
     course: main
     method: deep-fried
-    english: Fried squid sandwich
+    english: fried squid sandwich
     defining: baguette 110, squid 110
     usual: wheat flour 22, vegetable oil 22
     occasional: aioli
@@ -645,14 +645,14 @@ dishes:
 
   bocadillo de jamón:
     course: main
-    english: Cured ham sandwich
+    english: cured ham sandwich
     defining: baguette 110, serrano ham 55
     usual: olive oil 9, tomato 28
 
   serranito:
     course: main
     method: grilled
-    english: Pork, ham and pepper roll
+    english: pork, ham and pepper roll
     defining: bread roll 100, pork loin 90, serrano ham 28
     usual: bell pepper 42, tomato 28, olive oil 11
     occasional: aioli
@@ -660,7 +660,7 @@ dishes:
 
   pringá:
     course: snack
-    english: Stewed meat roll
+    english: stewed meat roll
     defining: bread roll 55
     usual: pork 38, chorizo 15, blood sausage 15, pork belly 14
     names: { es: montadito de pringá }
@@ -707,20 +707,20 @@ dishes:
   leche frita:
     course: dessert
     method: deep-fried
-    english: Fried custard
+    english: fried custard
     defining: milk 125
     usual: sugar 24, cornstarch 13, wheat flour 11, egg 16, vegetable oil 12
 
   tocino de cielo:
     course: dessert
-    english: Egg yolk caramel custard
+    english: egg yolk caramel custard
     defining: egg yolk 42, sugar 52
     usual: water 18
     names: { es: tocinillo de cielo | tocinillo }
 
   cuajada con miel:
     course: dessert
-    english: Milk curd with honey
+    english: milk curd with honey
     defining: milk 150
     usual: honey 18
     occasional: walnut
@@ -739,7 +739,7 @@ dishes:
     course: dessert
     method: baked
     pieces: 2
-    english: Crumbly almond shortbread
+    english: crumbly almond shortbread
     defining: wheat flour 26, lard 15
     usual: sugar 13, almond 8
     occasional: sesame
@@ -753,20 +753,20 @@ dishes:
 
   tinto de verano:
     course: drink
-    english: Red wine spritzer
+    english: red wine spritzer
     defining: red wine 140, lemon-lime soda 150
     names: { es: calimocho | kalimotxo }
 
   carajillo:
     course: drink
-    english: Coffee with liquor
+    english: coffee with liquor
     defining: espresso 40, brandy 28
     usual: sugar 5
     names: { it: caffè corretto }
 
   horchata de chufa:
     course: drink
-    english: Tiger nut milk
+    english: tiger nut milk
     defining: tiger nut 42
     usual: water 235, sugar 26
     names: { es: orxata }
@@ -774,7 +774,7 @@ dishes:
   chicharrones:
     course: starter
     method: deep-fried
-    english: Fried pork crackling
+    english: fried pork crackling
     defining: pork belly 105, pork rind 14
     usual: lard 6
 
@@ -788,21 +788,21 @@ dishes:
 
   sándwich vegetal:
     course: main
-    english: Salad sandwich with egg and tuna
+    english: salad sandwich with egg and tuna
     defining: bread 75
     usual: lettuce 24, tomato 42, egg 42, mayonnaise 22, asparagus 18, canned tuna 28
     names: { es: bocadillo vegetal }
 
   ensalada campera:
     course: salad
-    english: Country potato salad
+    english: country potato salad
     defining: potato 170
     usual: tomato 65, bell pepper 32, canned tuna 38, egg 42, onion 20, olive oil 18
 
   revuelto de morcilla:
     course: starter
     method: pan-fried
-    english: Scrambled eggs with black pudding
+    english: scrambled eggs with black pudding
     defining: egg 120, blood sausage 70
     usual: olive oil 10
     occasional: pine nut
@@ -810,7 +810,7 @@ dishes:
   gulas al ajillo:
     course: starter
     method: pan-fried
-    english: Garlic imitation elvers
+    english: garlic imitation elvers
     defining: surimi 115
     usual: olive oil 22, garlic 7
     occasional: shrimp, egg
@@ -826,7 +826,7 @@ dishes:
   soldaditos de pavía:
     course: starter
     method: deep-fried
-    english: Battered cod strips
+    english: battered cod strips
     defining: salt cod 115, batter 52
     usual: vegetable oil 20
     names: { es: pavía de bacalao | pavía de merluza | pavías }
@@ -842,7 +842,7 @@ dishes:
   habas con jamón:
     course: starter
     method: pan-fried
-    english: Broad beans with ham
+    english: broad beans with ham
     defining: fava bean 160, serrano ham 36
     usual: olive oil 17, onion 22
     occasional: egg
@@ -851,7 +851,7 @@ dishes:
   garbanzos con bacalao:
     course: main
     method: stewed
-    english: Chickpea and cod stew
+    english: chickpea and cod stew
     defining: chickpea 200, salt cod 75
     usual: spinach 55, sofrito 42, egg 26, water 110, salt 2
     occasional: almond, bread
@@ -860,14 +860,14 @@ dishes:
   sopa de picadillo:
     course: soup
     method: boiled
-    english: Broth with ham and egg
+    english: broth with ham and egg
     defining: chicken stock 270
     usual: chicken 30, serrano ham 16, egg 26, vermicelli 32
 
   pollo al chilindrón:
     course: main
     method: stewed
-    english: Chicken with peppers and ham
+    english: chicken with peppers and ham
     defining: chicken 230, bell pepper 80
     usual: tomato 95, onion 42, serrano ham 20, olive oil 17, salt 2
     names: { es: chilindrón }
@@ -883,14 +883,14 @@ dishes:
   gazpacho manchego:
     course: main
     method: stewed
-    english: Game stew with flatbread
+    english: game stew with flatbread
     defining: rabbit 95, flatbread 75
     usual: chicken 65, sofrito 48, chicken stock 190
 
   atún encebollado:
     course: main
     method: stewed
-    english: Tuna with onions
+    english: tuna with onions
     defining: tuna 180, onion 120
     usual: olive oil 22, sherry 28, salt 2.5
     occasional: wheat flour
@@ -898,21 +898,21 @@ dishes:
   zorza:
     course: starter
     method: pan-fried
-    english: Marinated pork with fries
+    english: marinated pork with fries
     defining: pork loin 165
     usual: paprika 3, garlic 5, olive oil 12, french fries 110, salt 1
     names: { es: raxo | carne fiesta }
 
   tarta al whisky:
     course: dessert
-    english: Whisky ice cream cake
+    english: whisky ice cream cake
     defining: ice cream 85, sponge 26
     usual: egg yolk 10, praline 9, whiskey 6
 
   roscón:
     course: dessert
     method: baked
-    english: Three Kings cake
+    english: three Kings cake
     defining: brioche 80
     usual: whipped cream 36, candied fruit 10, almond 4
     names: { es: roscón de reyes | rosca de reyes }
@@ -927,7 +927,7 @@ dishes:
   pastel de cabracho:
     course: starter
     method: baked
-    english: Scorpionfish terrine
+    english: scorpionfish terrine
     defining: rockfish 70, egg 42
     usual: cream 32, tomato sauce 24, mayonnaise 18, toast 28, salt 0.5
     occasional: shrimp
@@ -935,7 +935,7 @@ dishes:
 
   matrimonio de anchoas:
     course: starter
-    english: Salted and pickled anchovies on toast
+    english: salted and pickled anchovies on toast
     defining: anchovy 40
     usual: bread 35, olive oil 8
     names: { es: matrimonio }
@@ -945,7 +945,7 @@ dishes:
     method: deep-fried
     generic: true
     main: white fish
-    english: Flour-dusted fry
+    english: flour-dusted fry
     defining: wheat flour 26
     usual: white fish 190, olive oil 28, lemon 12, salt 1.5
     occasional: squid, shrimp
@@ -953,14 +953,14 @@ dishes:
 
   salmonetes fritos:
     like: fritura andaluza
-    english: Fried red mullet
+    english: fried red mullet
     defining: red mullet 190
     usual: white fish 0
     names: { es: salmonetitos }
 
   pijotas fritas:
     like: fritura andaluza
-    english: Fried baby hake
+    english: fried baby hake
     defining: hake 190
     usual: white fish 0
     names: { es: pijota | pescadilla frita | pijotas }
@@ -968,7 +968,7 @@ dishes:
   ortiguillas:
     course: starter
     method: deep-fried
-    english: Fried sea anemones
+    english: fried sea anemones
     defining: sea worm 120
     usual: wheat flour 24, olive oil 22, salt 1
     names: { es: ortiguilla | ortiguillas }
@@ -976,14 +976,14 @@ dishes:
   pechuga villaroy:
     course: main
     method: deep-fried
-    english: Chicken in béchamel and crumbs
+    english: chicken in béchamel and crumbs
     defining: chicken breast 140, bechamel 70, breading 50
     usual: olive oil 24
     names: { es: villaroy | villeroy }
 
   huevos rellenos:
     course: starter
-    english: Eggs stuffed with tuna
+    english: eggs stuffed with tuna
     defining: egg 105
     usual: canned tuna 35, mayonnaise 30, tomato sauce 15
     occasional: shrimp
@@ -991,14 +991,14 @@ dishes:
 
   patatas mixtas:
     like: patatas bravas
-    english: Potatoes with brava sauce and aioli
+    english: potatoes with brava sauce and aioli
     defining: aioli 35
     names: { es: bravioli | patatas bravioli | patatas dos salsas }
 
   patatas a la importancia:
     course: main
     method: stewed
-    english: Battered potatoes in broth
+    english: battered potatoes in broth
     defining: potato 240, egg 45, wheat flour 22
     usual: olive oil 26, chicken stock 130, garlic 3, salt 1
     occasional: almond, clam
@@ -1007,14 +1007,14 @@ dishes:
   arroz con costra:
     course: main
     method: baked
-    english: Rice baked under an egg crust
+    english: rice baked under an egg crust
     defining: rice 260, egg 85
     usual: pork sausage 55, chicken 65, olive oil 14, salt 2
 
   caldero murciano:
     course: main
     method: stewed
-    english: Rice cooked in rockfish broth
+    english: rice cooked in rockfish broth
     defining: rice 270, fish stock 130
     usual: white fish 110, aioli 25, olive oil 12, salt 1
     occasional: shrimp
@@ -1022,14 +1022,14 @@ dishes:
 
   piripi:
     course: snack
-    english: Pork, bacon and cheese roll
+    english: pork, bacon and cheese roll
     defining: bread roll 50, pork loin 45
     usual: bacon 15, cheese 15, mayonnaise 12, tomato 18
 
   pan de calatrava:
     course: dessert
     method: baked
-    english: Caramel bread pudding
+    english: caramel bread pudding
     defining: milk 100, egg 42, sponge 30
     usual: sugar 26
     names: { es: pudin de pan | pan de calatrava }
@@ -1037,34 +1037,34 @@ dishes:
   quesada pasiega:
     course: dessert
     method: baked
-    english: Baked curd pudding
+    english: baked curd pudding
     defining: queso fresco 70, egg 26
     usual: sugar 26, wheat flour 16, butter 12
     names: { es: quesada }
 
   leche merengada:
     course: drink
-    english: Cinnamon milk with meringue
+    english: cinnamon milk with meringue
     defining: milk 230
     usual: egg white 18, sugar 26, cinnamon 0.5
 
   postre de músico:
     course: dessert
-    english: Nuts and dried fruit
+    english: nuts and dried fruit
     defining: almond 20, hazelnut 18
     usual: raisin 22, walnut 12, pine nut 6
     names: { es: músico }
 
   pijama:
     course: dessert
-    english: Flan with ice cream and fruit
+    english: flan with ice cream and fruit
     defining: crème caramel 110, ice cream 65
     usual: peach 55, pineapple 40, whipped cream 25
     occasional: wafer
 
   xató:
     course: salad
-    english: Escarole and salt cod with romesco
+    english: escarole and salt cod with romesco
     defining: endive 110, romesco 55
     usual: salt cod 50, canned tuna 30, anchovy 10, olive 15
     names: { es: xatonada }
@@ -1072,56 +1072,56 @@ dishes:
   zarangollo:
     course: starter
     method: pan-fried
-    english: Courgette scrambled with egg
+    english: courgette scrambled with egg
     defining: zucchini 170, egg 75
     usual: onion 55, olive oil 16, salt 1.5
 
   trinxat:
     course: main
     method: pan-fried
-    english: Cabbage and potato cake
+    english: cabbage and potato cake
     defining: potato 190, cabbage 130
     usual: pork belly 45, olive oil 12, garlic 3, salt 1.5
 
   michirones:
     course: starter
     method: stewed
-    english: Broad bean stew
+    english: broad bean stew
     defining: fava bean 170
     usual: chorizo 35, serrano ham 20, water 70
 
   morteruelo:
     course: starter
     method: stewed
-    english: Warm game and liver pâté
+    english: warm game and liver pâté
     defining: pork liver 40, game 65
     usual: breadcrumbs 22, lard 14, salt 1
     occasional: walnut, pine nut
 
   atascaburras:
     course: starter
-    english: Salt cod and potato mash
+    english: salt cod and potato mash
     defining: potato 130, salt cod 50
     usual: olive oil 22, egg 26, walnut 8, garlic 3
 
   duelos y quebrantos:
     course: main
     method: pan-fried
-    english: Eggs with chorizo and bacon
+    english: eggs with chorizo and bacon
     defining: egg 140, chorizo 45
     usual: bacon 35, olive oil 8
     occasional: brain
 
   almogrote:
     course: starter
-    english: Aged cheese spread
+    english: aged cheese spread
     defining: goat cheese 55
     usual: olive oil 14, tomato 15, garlic 2, bread 40
 
   bacalao al ajoarriero:
     course: main
     method: stewed
-    english: Salt cod with peppers
+    english: salt cod with peppers
     defining: salt cod 130
     usual: sofrito 130, potato 70, olive oil 10
     occasional: egg, shrimp
@@ -1130,14 +1130,14 @@ dishes:
   pestiños:
     course: dessert
     method: deep-fried
-    english: Honey fritters
+    english: honey fritters
     defining: wheat flour 40
     usual: olive oil 18, honey 18, sesame 3, white wine 8
     names: { es: pestiño | borrachuelos }
 
   blanco y negro:
     course: main
-    english: Sausage and black pudding roll
+    english: sausage and black pudding roll
     defining: baguette 100, pork sausage 65, blood sausage 55
     usual: olive oil 6
     occasional: fava bean
@@ -1164,7 +1164,7 @@ dishes:
   gazpachuelo:
     course: soup
     method: boiled
-    english: Fish and mayonnaise soup
+    english: fish and mayonnaise soup
     defining: fish stock 200, mayonnaise 35
     usual: hake 55, potato 80, shrimp 20, egg white 15
     names: { es: sopa viña ab }
@@ -1172,20 +1172,20 @@ dishes:
   papas locas:
     course: main
     method: deep-fried
-    english: Loaded fries
+    english: loaded fries
     defining: french fries 220
     usual: ham 35, chicken 50, cheese 35, mayonnaise 30, ketchup 22
     names: { es: patatas locas }
 
   brascada:
     course: main
-    english: Beef, ham and onion baguette
+    english: beef, ham and onion baguette
     defining: baguette 110, beef 90
     usual: serrano ham 25, onion 40, olive oil 10
 
   almussafes:
     course: main
-    english: Sobrasada and cheese baguette
+    english: sobrasada and cheese baguette
     defining: baguette 110, sobrasada 45, cheese 35
     usual: onion 35
 
@@ -1193,7 +1193,7 @@ dishes:
     course: main
     method: deep-fried
     main: hake
-    english: Hake in egg batter
+    english: hake in egg batter
     defining: hake 180, egg coating 50
     usual: olive oil 14, salt 1.5
     names: { es: merluza rebozada | merluza a la romana }
@@ -1201,7 +1201,7 @@ dishes:
   pimientos rellenos de bacalao:
     course: starter
     method: stewed
-    english: Peppers stuffed with salt cod
+    english: peppers stuffed with salt cod
     defining: roasted red pepper 90, salt cod 60
     usual: bechamel 70, cream 25
     occasional: egg
@@ -1210,7 +1210,7 @@ dishes:
   olla podrida:
     course: main
     method: stewed
-    english: Bean and pork stew
+    english: bean and pork stew
     defining: kidney bean 190, pork ribs 70
     usual: chorizo 40, blood sausage 40, water 110, salt 1
     names: { es: pote asturiano | alubiada | olla gitana }
@@ -1218,7 +1218,7 @@ dishes:
   escudella:
     course: soup
     method: boiled
-    english: Broth with pasta and meatball
+    english: broth with pasta and meatball
     defining: chicken stock 250, conchiglie 55
     usual: meatball mix 45, chickpea 30, cabbage 30
     names: { es: sopa de galets | escudella }
@@ -1226,7 +1226,7 @@ dishes:
   porrusalda:
     course: soup
     method: boiled
-    english: Leek and potato soup
+    english: leek and potato soup
     defining: leek 100, potato 110
     usual: water 140, carrot 25, olive oil 10, salt 2
     occasional: salt cod
@@ -1235,21 +1235,21 @@ dishes:
   hornazo:
     course: snack
     method: baked
-    english: Pork and chorizo pie
+    english: pork and chorizo pie
     defining: empanada dough 90
     usual: pork loin 30, chorizo 28, egg 20
     names: { es: bollo preñao | preñaíto | preñao | preñaitos }
 
   esgarraet:
     course: starter
-    english: Roast peppers with salt cod
+    english: roast peppers with salt cod
     defining: roasted red pepper 110, salt cod 40
     usual: olive oil 16, garlic 2
     names: { es: esgarrat | espencat }
 
   remojón:
     course: salad
-    english: Orange and salt cod salad
+    english: orange and salt cod salad
     defining: orange 130, salt cod 50
     usual: olive 18, onion 20, egg 26, olive oil 14
     occasional: potato
@@ -1257,20 +1257,20 @@ dishes:
 
   marmita de bonito:
     like: marmitako
-    english: Tuna and potato stew
+    english: tuna and potato stew
     names: { es: sorropotún }
 
   all i pebre:
     course: main
     method: stewed
-    english: Eel and potato stew
+    english: eel and potato stew
     defining: eel 150, potato 170
     usual: olive oil 18, garlic 8, paprika 2, water 90, salt 2
     occasional: almond
 
   tarta de la abuela casera:
     course: dessert
-    english: Biscuit, custard and chocolate cake
+    english: biscuit, custard and chocolate cake
     defining: wheat flour 28, custard 70
     usual: ganache 32, sugar 10
     names: { es: carlota de limón }
@@ -1279,7 +1279,7 @@ dishes:
     course: dessert
     method: baked
     pieces: 3
-    english: Almond and pine nut sweets
+    english: almond and pine nut sweets
     defining: marzipan 45
     usual: pine nut 12, egg 5
     names: { es: panellets }
@@ -1287,14 +1287,14 @@ dishes:
   yemas:
     course: dessert
     pieces: 3
-    english: Egg yolk sweets
+    english: egg yolk sweets
     defining: egg yolk 24, sugar 26
     names: { es: yemas de santa teresa }
 
   miguelitos:
     course: dessert
     method: baked
-    english: Custard puff pastry
+    english: custard puff pastry
     defining: puff pastry 40, pastry cream 45
     usual: powdered sugar 4
     names: { es: canutillos | canutillos de crema | cañas de crema | bayonesa }
@@ -1310,14 +1310,14 @@ dishes:
   ponche segoviano:
     course: dessert
     method: baked
-    english: Custard sponge in marzipan
+    english: custard sponge in marzipan
     defining: sponge 40, pastry cream 35, marzipan 25
     usual: sugar 8
 
   sopa de cocido:
     course: soup
     method: boiled
-    english: Broth with fine noodles
+    english: broth with fine noodles
     defining: chicken stock 270, vermicelli 60
     occasional: chickpea
     names: { es: sopa del cocido | sopa de puchero | sopa del puchero }
@@ -1325,13 +1325,13 @@ dishes:
   espinacas a la catalana:
     course: side
     method: pan-fried
-    english: Spinach with raisins and pine nuts
+    english: spinach with raisins and pine nuts
     defining: spinach 160, pine nut 12, raisin 16
     usual: olive oil 12, salt 1
 
   huevas fritas:
     like: fritura andaluza
-    english: Fried fish roe
+    english: fried fish roe
     defining: cod roe 150
     usual: white fish 0
     names: { es: huevas fritas | hueva frita }

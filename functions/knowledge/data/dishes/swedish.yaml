@@ -20,7 +20,7 @@ dishes:
 
   skagenröra:
     course: starter
-    english: Creamy shrimp salad
+    english: creamy shrimp salad
     defining: shrimp 85, mayonnaise 30
     usual: crème fraîche 20, dill 2, fish roe 7
     occasional: dijon mustard, surimi
@@ -28,13 +28,13 @@ dishes:
 
   toast skagen:
     course: starter
-    english: Shrimp salad on toast
+    english: shrimp salad on toast
     defining: skagenröra 130, toast 45
     usual: butter 6
 
   räksmörgås:
     course: main
-    english: Open shrimp sandwich
+    english: open shrimp sandwich
     defining: shrimp 125, bread 55
     usual: egg 52, mayonnaise 32, lettuce 15, lemon 12
     occasional: fish roe
@@ -42,7 +42,7 @@ dishes:
 
   smörgåstårta:
     course: main
-    english: Savoury sandwich cake
+    english: savoury sandwich cake
     defining: bread 80
     usual: mayonnaise 38, cream cheese 28, shrimp 42, smoked salmon 30, egg 32, cucumber 20
     occasional: ham
@@ -50,7 +50,7 @@ dishes:
   janssons frestelse:
     course: main
     method: baked
-    english: Potato and sprat gratin
+    english: potato and sprat gratin
     defining: potato 230, sprat 38, cream 100
     usual: onion 45, breadcrumbs 8, butter 10, salt 1.5
     names: { en: jansson's temptation, sv: janssons | jansson }
@@ -58,7 +58,7 @@ dishes:
   pyttipanna:
     course: main
     method: pan-fried
-    english: Meat and potato hash
+    english: meat and potato hash
     defining: potato 230
     usual: beef 65, sausage 55, onion 45, egg 52, beet 42, butter 18
     names: { en: biksemad, sv: pytt i panna | pytt | oxpytt | krögarpytt | pytt bellman }
@@ -66,14 +66,14 @@ dishes:
   biff rydberg:
     course: main
     method: pan-fried
-    english: Diced beef with fried potatoes
+    english: diced beef with fried potatoes
     defining: beef tenderloin 160, potato 200
     usual: onion 55, egg yolk 18, butter 26, mustard 10
 
   biff à la lindström:
     course: main
     method: pan-fried
-    english: Beef and beetroot patties
+    english: beef and beetroot patties
     defining: ground beef 165, beet 38
     usual: caper 8, egg 16, onion 18, butter 15, potato 170
     occasional: breadcrumbs
@@ -82,14 +82,14 @@ dishes:
   wallenbergare:
     course: main
     method: pan-fried
-    english: Veal and cream patty
+    english: veal and cream patty
     defining: veal 125, cream 70, egg yolk 20
     usual: breadcrumbs 11, butter 24, mashed potatoes 180, pea 45, lingonberry 24, salt 2
 
   pannbiff:
     course: main
     method: pan-fried
-    english: Beef patty with onions
+    english: beef patty with onions
     defining: meatball mix 175
     usual: onion 60, gravy 90, potato 180, butter 13
     occasional: cream
@@ -98,7 +98,7 @@ dishes:
   raggmunk:
     course: main
     method: pan-fried
-    english: Potato pancake with pork
+    english: potato pancake with pork
     defining: potato 200
     usual: wheat flour 28, milk 70, egg 26, pork belly 80, butter 17, lingonberry 32, salt 1
     names: { sv: raggmunkar }
@@ -106,7 +106,7 @@ dishes:
   råraka:
     course: starter
     method: pan-fried
-    english: Potato cake with roe
+    english: potato cake with roe
     defining: potato 140
     usual: butter 17, fish roe 24, sour cream 32, red onion 12, salt 0.5
     names: { sv: rårakor }
@@ -114,7 +114,7 @@ dishes:
   kroppkakor:
     course: main
     method: boiled
-    english: Pork-filled potato dumplings
+    english: pork-filled potato dumplings
     defining: potato 230, wheat flour 48
     usual: pork belly 60, onion 24, egg 16, butter 18, lingonberry 28, salt 1
     names: { en: raspeballer, sv: palt | pitepalt | kroppkaka }
@@ -122,28 +122,28 @@ dishes:
   kalops:
     course: main
     method: stewed
-    english: Beef stew with allspice
+    english: beef stew with allspice
     defining: beef chuck 180
     usual: onion 50, carrot 50, beef stock 120, wheat flour 9, butter 11, allspice 0.4, potato 170, beet 35, salt 1
 
   sjömansbiff:
     course: main
     method: stewed
-    english: Beef and potato casserole
+    english: beef and potato casserole
     defining: beef 150, potato 230, beer 80
     usual: onion 65, butter 13, beef stock 70, salt 1.5
 
   dillkött:
     course: main
     method: stewed
-    english: Veal in dill sauce
+    english: veal in dill sauce
     defining: veal 170, dill sauce 140
     usual: carrot 42, potato 170, salt 1.5
 
   korv stroganoff:
     course: main
     method: stewed
-    english: Sausage stroganoff
+    english: sausage stroganoff
     defining: bologna 130
     usual: cream 65, tomato paste 18, onion 35, rice 190, mustard 4, milk 40
     occasional: wheat flour
@@ -152,7 +152,7 @@ dishes:
   kålpudding:
     course: main
     method: baked
-    english: Cabbage and meat bake
+    english: cabbage and meat bake
     defining: cabbage 170, ground meat 130
     usual: rice 32, milk 35, golden syrup 10, gravy 70, potato 150, lingonberry 24, salt 2
     occasional: egg, soy sauce
@@ -160,14 +160,14 @@ dishes:
   stekt fläsk med löksås:
     course: main
     method: pan-fried
-    english: Fried pork with onion sauce
+    english: fried pork with onion sauce
     defining: pork belly 140
     usual: bechamel 120, onion 55, potato 200
 
   isterband:
     course: main
     method: pan-fried
-    english: Sour barley sausage
+    english: sour barley sausage
     defining: pork sausage 140, barley 28
     usual: potato 180, bechamel 90, beet 40
     names: { sv: isterband }
@@ -175,7 +175,7 @@ dishes:
   flygande jakob:
     course: main
     method: baked
-    english: Chicken, banana and peanut bake
+    english: chicken, banana and peanut bake
     defining: chicken 150, banana 55, peanut 20
     usual: cream 75, bacon 24, ketchup 28, rice 160, salt 1.5
     names: { sv: flygande jacob }
@@ -183,7 +183,7 @@ dishes:
   ärtsoppa:
     course: soup
     method: stewed
-    english: Yellow pea soup
+    english: yellow pea soup
     defining: split pea 210
     usual: smoked pork 45, onion 22, water 140, mustard 8, salt 2
     names: { en: hernekeitto }
@@ -191,7 +191,7 @@ dishes:
   stekt strömming:
     course: main
     method: pan-fried
-    english: Fried Baltic herring
+    english: fried Baltic herring
     defining: herring 160
     usual: rye flour 20, butter 26, mashed potatoes 200, lingonberry 28, salt 1.5
     occasional: mustard, egg
@@ -199,7 +199,7 @@ dishes:
 
   silltallrik:
     course: starter
-    english: Pickled herring plate
+    english: pickled herring plate
     defining: herring 90
     usual: potato 90, sour cream 30, red onion 12, sugar 9, cracker 14, cheese 18, salt 0.5
     occasional: mustard, egg
@@ -208,14 +208,14 @@ dishes:
   laxpudding:
     course: main
     method: baked
-    english: Salmon and potato bake
+    english: salmon and potato bake
     defining: salmon 105, potato 200
     usual: egg 52, milk 90, butter 24, dill 3, salt 1.5
 
   fiskgryta:
     course: main
     method: stewed
-    english: Creamy fish stew
+    english: creamy fish stew
     defining: white fish 105
     usual: salmon 60, shrimp 32, fish stock 170, cream 60, fennel 30, tomato 45, white wine 25, aioli 22, salt 1.5
     occasional: mussel
@@ -224,7 +224,7 @@ dishes:
   renskav:
     course: main
     method: pan-fried
-    english: Sautéed reindeer
+    english: sautéed reindeer
     defining: venison 155
     usual: cream 70, mushroom 45, onion 32, butter 13, mashed potatoes 190, lingonberry 26, salt 1.5
     occasional: wheat flour
@@ -241,19 +241,19 @@ dishes:
   plankstek:
     course: main
     method: grilled
-    english: Planked steak
+    english: planked steak
     defining: sirloin 180, mashed potatoes 210
     usual: bearnaise 48, tomato 45, bacon 14, green bean 38
 
   tunnbrödsrulle:
     course: main
-    english: Sausage and mash wrap
+    english: sausage and mash wrap
     defining: flatbread 70, frankfurter 85, mashed potatoes 140
     usual: skagenröra 40, ketchup 12, mustard 8, fried onion 7
 
   kebabpizza:
     like: pizza
-    english: Kebab pizza
+    english: kebab pizza
     defining: beef 110
     usual: creamy garlic sauce 55, onion 24, pepperoncini 18
     occasional: soy protein
@@ -271,13 +271,13 @@ dishes:
   semla:
     course: dessert
     method: baked
-    english: Almond cream bun
+    english: almond cream bun
     defining: sweet yeast dough 58, marzipan 26, whipped cream 42
     names: { sv: semlor }
 
   prinsesstårta:
     course: dessert
-    english: Princess cake
+    english: princess cake
     defining: sponge 36, whipped cream 48, marzipan 24
     usual: pastry cream 24, jam 8
     names: { en: princess cake }
@@ -285,13 +285,13 @@ dishes:
   kladdkaka:
     course: dessert
     method: baked
-    english: Sticky chocolate cake
+    english: sticky chocolate cake
     defining: sugar 36, butter 17, cocoa 6
     usual: egg 18, wheat flour 15, whipped cream 24
 
   chokladboll:
     course: dessert
-    english: Chocolate oat ball
+    english: chocolate oat ball
     defining: oats 19, butter 13, cocoa 3
     usual: sugar 13, desiccated coconut 4
 
@@ -305,7 +305,7 @@ dishes:
   toscakaka:
     course: dessert
     method: baked
-    english: Almond caramel cake
+    english: almond caramel cake
     defining: sponge 62, almond 14
     usual: caramel sauce 20
     names: { sv: mazarin }
@@ -313,7 +313,7 @@ dishes:
   fläsklägg med rotmos:
     course: main
     method: boiled
-    english: Ham hock with root mash
+    english: ham hock with root mash
     defining: pork knuckle 210, rutabaga 150
     usual: potato 85, carrot 42, butter 13, mustard 12
     names: { sv: rotmos }
@@ -321,7 +321,7 @@ dishes:
   oxrullader:
     course: main
     method: stewed
-    english: Beef rolls in cream sauce
+    english: beef rolls in cream sauce
     defining: beef 170
     usual: bacon 18, pickle 22, cream sauce 110, potato 170
     occasional: sprat, mustard
@@ -329,20 +329,20 @@ dishes:
   torsk med äggsås:
     course: main
     method: boiled
-    english: Cod with egg sauce
+    english: cod with egg sauce
     defining: cod 175, egg 48
     usual: bechamel 105, potato 180, salt 1.5
 
   gubbröra:
     course: starter
-    english: Egg and sprat salad
+    english: egg and sprat salad
     defining: egg 75, sprat 28
     usual: sour cream 20, red onion 11, rye bread 36
 
   ugnspannkaka:
     course: main
     method: baked
-    english: Oven pancake with pork
+    english: oven pancake with pork
     defining: milk 190, egg 70, wheat flour 58
     usual: pork belly 48, lingonberry 30, salt 2
     names: { sv: fläskpannkaka | äggakaka }
@@ -350,7 +350,7 @@ dishes:
   struva:
     course: dessert
     method: deep-fried
-    english: Fried rosette pastry
+    english: fried rosette pastry
     defining: wheat flour 16, egg 13
     usual: milk 20, vegetable oil 9, sugar 6
     names: { en: rosette cookie, sv: struvor }
@@ -358,7 +358,7 @@ dishes:
   lussekatt:
     course: dessert
     method: baked
-    english: Saffron bun
+    english: saffron bun
     defining: sweet yeast dough 62, saffron 0.1
     usual: raisin 2
     occasional: almond
@@ -366,7 +366,7 @@ dishes:
 
   dammsugare:
     course: dessert
-    english: Marzipan punch roll
+    english: marzipan punch roll
     defining: marzipan 17, sponge 22
     usual: dark chocolate 7, butter 6, liqueur 2
     names: { sv: punschrulle }
@@ -374,7 +374,7 @@ dishes:
   hallongrotta:
     course: dessert
     method: baked
-    english: Raspberry thumbprint biscuit
+    english: raspberry thumbprint biscuit
     defining: shortbread 34, jam 8
     names: { en: thumbprint cookie }
 
@@ -382,7 +382,7 @@ dishes:
     course: main
     method: pan-fried
     main: pork tenderloin
-    english: Fillet with shellfish and béarnaise
+    english: fillet with shellfish and béarnaise
     defining: bearnaise 60, asparagus 55
     usual: pork tenderloin 170, lobster 35, potato 160, butter 12, salt 1.5
     occasional: shrimp
@@ -391,14 +391,14 @@ dishes:
   pepparrotskött:
     course: main
     method: boiled
-    english: Boiled beef in horseradish sauce
+    english: boiled beef in horseradish sauce
     defining: beef chuck 165, horseradish 10
     usual: bechamel 110, carrot 45, potato 170, salt 1.5
 
   slottsstek:
     course: main
     method: stewed
-    english: Pot roast in cream sauce
+    english: pot roast in cream sauce
     defining: beef 170, cream sauce 110
     usual: sprat 4, potato 170, jam 15, salt 1
     names: { sv: gräddstek }
@@ -406,14 +406,14 @@ dishes:
   skomakarlåda:
     course: main
     method: pan-fried
-    english: Steak with mash, bacon and leek
+    english: steak with mash, bacon and leek
     defining: sirloin 140, mashed potatoes 210
     usual: bacon 30, leek 25, red wine sauce 60
 
   fiskwallenbergare:
     course: main
     method: pan-fried
-    english: Creamy fish patty
+    english: creamy fish patty
     defining: white fish 130, cream 60
     usual: egg yolk 20, breadcrumbs 14, butter 20, mashed potatoes 180, pea 40, salt 1
     occasional: shrimp
@@ -421,7 +421,7 @@ dishes:
 
   toast pelle janzon:
     course: starter
-    english: Raw beef on toast with roe
+    english: raw beef on toast with roe
     defining: beef tenderloin 65, toast 38, fish roe 18, egg yolk 17
     usual: red onion 10
     occasional: sour cream
@@ -429,7 +429,7 @@ dishes:
 
   landgång:
     course: main
-    english: Long open sandwich
+    english: long open sandwich
     defining: bread 80
     usual: shrimp 35, egg 40, mayonnaise 22, smoked salmon 28, roast beef 28, cheese 22, butter 8
     names: { sv: landgång }
@@ -437,28 +437,28 @@ dishes:
   fiskgratäng:
     course: main
     method: baked
-    english: Fish gratin with piped mash
+    english: fish gratin with piped mash
     defining: white fish 150, white wine sauce 100
     usual: mashed potatoes 180, shrimp 22, cheese 18, egg yolk 8
 
   nässelsoppa:
     course: soup
     method: boiled
-    english: Nettle soup
+    english: nettle soup
     defining: nettle 65
     usual: vegetable stock 210, cream 25, butter 8, wheat flour 7, egg 26
 
   crème ninon:
     course: soup
     method: boiled
-    english: Green pea soup with champagne
+    english: green pea soup with champagne
     defining: pea 110, cream 45
     usual: chicken stock 130, sparkling wine 22, butter 7
     occasional: wheat flour
 
   marängsviss:
     course: dessert
-    english: Meringue sundae
+    english: meringue sundae
     defining: meringue 25, ice cream 85, whipped cream 40
     usual: banana 50, chocolate sauce 25
     occasional: almond
@@ -467,14 +467,14 @@ dishes:
   saffranspannkaka:
     course: dessert
     method: baked
-    english: Saffron rice cake
+    english: saffron rice cake
     defining: rice 75, milk 65, egg 32, saffron 0.1
     usual: almond 10, cream 30, sugar 12, jam 25
 
   budapestbakelse:
     course: dessert
     method: baked
-    english: Hazelnut meringue roll
+    english: hazelnut meringue roll
     defining: meringue 35, hazelnut 18, whipped cream 48
     usual: mandarin 25, dark chocolate 4
     occasional: wheat flour
@@ -483,7 +483,7 @@ dishes:
   biskvi:
     course: dessert
     method: baked
-    english: Almond macaroon with buttercream
+    english: almond macaroon with buttercream
     defining: marzipan 22, egg white 5, buttercream 22
     usual: dark chocolate 9
     names: { sv: chokladbiskvi | biskvier }
@@ -491,7 +491,7 @@ dishes:
   kärleksmums:
     course: dessert
     method: baked
-    english: Chocolate coconut square
+    english: chocolate coconut square
     defining: chocolate sponge 62
     usual: icing 18, desiccated coconut 4
     names: { sv: mockaruta | snoddas }
@@ -499,7 +499,7 @@ dishes:
   tre små rätter:
     course: main
     method: stir-fried
-    english: Three small Chinese dishes
+    english: three small Chinese dishes
     usual: fried shrimp 80, beef 70, chicken 70, bamboo shoots 40, stir-fry sauce 35, sweet and sour sauce 40, rice 180
     occasional: peanut, cashew
     names: { sv: tre små rätter | fyra små rätter }
@@ -507,7 +507,7 @@ dishes:
   potatisbullar:
     course: main
     method: pan-fried
-    english: Potato patties
+    english: potato patties
     defining: potato 220
     usual: egg 18, breadcrumbs 14, milk 18, butter 14, lingonberry 25, salt 1.5
 
@@ -521,7 +521,7 @@ dishes:
   pölsa:
     course: main
     method: stewed
-    english: Meat and barley hash
+    english: meat and barley hash
     defining: ground meat 110, barley 90
     usual: beef liver 25, onion 25, potato 160, beet 45, salt 2
     names: { sv: hackkorv }
@@ -529,14 +529,14 @@ dishes:
   hökarpanna:
     course: main
     method: stewed
-    english: Pork and kidney stew with beer
+    english: pork and kidney stew with beer
     defining: pork 110, kidney 50, potato 200
     usual: beer 70, onion 45, butter 12, salt 2
 
   bookmakertoast:
     course: main
     method: pan-fried
-    english: Steak on toast with horseradish
+    english: steak on toast with horseradish
     defining: sirloin 130, toast 55
     usual: egg yolk 17, horseradish 6, dijon mustard 8, tomato 35
     occasional: mayonnaise
@@ -546,7 +546,7 @@ dishes:
     course: main
     method: baked
     main: pork tenderloin
-    english: Pork with banana and curry cream
+    english: pork with banana and curry cream
     defining: banana 60, curry cream sauce 110
     usual: pork tenderloin 160, peanut 14, rice 160
     names: { sv: filé africana | fläskfilé africana }
@@ -554,7 +554,7 @@ dishes:
   black and white:
     course: main
     method: grilled
-    english: Beef and pork fillet with two sauces
+    english: beef and pork fillet with two sauces
     defining: beef tenderloin 90, pork tenderloin 90
     usual: bearnaise 45, red wine sauce 55, potato 170
     names: { sv: filé black and white }
@@ -562,7 +562,7 @@ dishes:
   räkpasta:
     course: main
     method: boiled
-    english: Pasta with shrimp
+    english: pasta with shrimp
     defining: pasta 260, shrimp 90
     usual: cream 70, olive oil 10, garlic 3, salt 2
     occasional: parmesan
@@ -570,6 +570,6 @@ dishes:
 
   änglamat:
     course: dessert
-    english: Cream with lingonberries and crumbs
+    english: cream with lingonberries and crumbs
     defining: whipped cream 75, lingonberry 35
     usual: cookie 25, sugar 8

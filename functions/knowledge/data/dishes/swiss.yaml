@@ -27,7 +27,7 @@ dishes:
   zürcher geschnetzeltes:
     course: main
     method: pan-fried
-    english: Veal in cream sauce with rösti
+    english: veal in cream sauce with rösti
     defining: veal 160, cream 75
     usual: mushroom 60, white wine 30, beef stock 40, butter 13, wheat flour 6, rösti 180, salt 2.5
     occasional: kidney
@@ -60,21 +60,21 @@ dishes:
   capuns:
     course: main
     method: boiled
-    english: Chard rolls in cream
+    english: chard rolls in cream
     defining: chard 85, spätzle 150
     usual: salami 35, cream 55, alpine cheese 26, vegetable stock 55
 
   papet vaudois:
     course: main
     method: stewed
-    english: Leeks and potatoes with sausage
+    english: leeks and potatoes with sausage
     defining: leek 190, potato 150, pork sausage 140
     usual: cream 32, white wine 28
 
   käseschnitte:
     course: main
     method: baked
-    english: Baked cheese on bread
+    english: baked cheese on bread
     defining: bread 85, gruyère 110
     usual: white wine 28, ham 35
     occasional: egg
@@ -90,14 +90,14 @@ dishes:
   bündner nusstorte:
     course: dessert
     method: baked
-    english: Walnut caramel tart
+    english: walnut caramel tart
     defining: sweet pastry 52, walnut 30
     usual: caramel sauce 30, honey 5
     names: { de: engadiner nusstorte }
 
   riz casimir:
     course: main
-    english: Curried veal with fruit
+    english: curried veal with fruit
     defining: veal 135, rice 190
     usual: cream sauce 120, curry powder 4, pineapple 42, banana 32, almond 7, salt 3
 
@@ -114,7 +114,7 @@ dishes:
   chäschüechli:
     course: snack
     method: baked
-    english: Cheese tartlet
+    english: cheese tartlet
     defining: shortcrust pastry 45, gruyère 40
     usual: egg 24, cream 30
     names: { de: käsewähe | chäswähe | käseküchlein }

@@ -6,7 +6,6 @@ dishes:
     course: main
     method: stir-fried
     main: shrimp
-    english: Thai stir-fried rice noodles
     defining: rice noodles 230, pad thai sauce 50
     usual: egg 50, shrimp 70, pressed tofu 30, peanut 15, bean sprouts 50, garlic chives 10, vegetable oil 25, dried shrimp 3, pickled radish 8
     names: { en: phad thai | phat thai | padthai | pad tai, ru: пад тай, ar: باد تاي, he: פאד תאי, th: ผัดไทย | ผัดไท, zh: 泰式炒河粉 | 泰式炒粉, ja: パッタイ, ko: 팟타이, uk: пад тай, bg: пад тай, el: παντ τάι, hi: पैड थाई, vi: pad thái }
@@ -263,7 +262,7 @@ dishes:
     course: soup
     method: boiled
     main: shrimp
-    english: Thai hot and sour soup
+    english: tom yum soup
     defining: lemongrass 8, galangal 6, lime juice 18, chicken stock 300
     usual: shrimp 70, straw mushroom 50, tomato 30, fish sauce 16, thai chili jam 12, chili 3
     occasional: evaporated milk, coconut milk

@@ -48,14 +48,14 @@ dishes:
     course: side
     method: baked
     pieces: 2
-    english: Garlic rolls
+    english: garlic rolls
     defining: bread roll 72
     usual: garlic 4, sunflower oil 7, milk 8, egg 4
     names: { ru: пампушки, uk: пампушки }
 
   salo plate:
     course: starter
-    english: Cured pork fat with rye bread
+    english: cured pork fat with rye bread
     defining: lardo 55
     usual: rye bread 55, garlic 5, scallion 10
     occasional: mustard
@@ -63,7 +63,7 @@ dishes:
 
   banosh:
     course: main
-    english: Cornmeal cooked in sour cream
+    english: cornmeal cooked in sour cream
     defining: cornmeal 62, sour cream 135
     usual: water 80, sheep cheese 38, bacon 26
     names: { ru: банош, uk: банош | бануш }
@@ -79,7 +79,7 @@ dishes:
   kruchenyky:
     course: main
     method: stewed
-    english: Stuffed pork rolls
+    english: stuffed pork rolls
     defining: pork loin 165
     usual: mushroom 48, onion 26, sour cream 42, wheat flour 7, vegetable oil 13, salt 2
     occasional: prune, cheese
@@ -88,14 +88,14 @@ dishes:
   kulish:
     course: main
     method: stewed
-    english: Millet and pork porridge
+    english: millet and pork porridge
     defining: millet 210
     usual: pork belly 55, potato 65, onion 28, water 110, salt 2.5
     names: { ru: кулеш, uk: куліш | куліш козацький }
 
   forshmak:
     course: starter
-    english: Chopped herring spread
+    english: chopped herring spread
     defining: herring 65
     usual: apple 22, egg 22, butter 17, onion 12, rye bread 45
     names: { ru: форшмак, uk: форшмак }
@@ -116,7 +116,7 @@ dishes:
 
   kutia:
     course: dessert
-    english: Wheat and poppy seed pudding
+    english: wheat and poppy seed pudding
     defining: wheat 105, poppy seed 18, honey 22
     usual: walnut 14, raisin 14
     names: { pl: kutia, ru: кутья, uk: кутя }
@@ -132,7 +132,7 @@ dishes:
   machanka:
     course: main
     method: stewed
-    english: Mushrooms in sour cream gravy
+    english: mushrooms in sour cream gravy
     defining: mushroom 130, sour cream 80
     usual: wheat flour 12, onion 30, butter 12, salt 1.5
     occasional: pork
@@ -141,7 +141,7 @@ dishes:
   vereshchaka:
     course: main
     method: stewed
-    english: Pork stewed in beet kvass
+    english: pork stewed in beet kvass
     defining: pork 180
     usual: beet 70, kvass 80, rye bread 18, onion 35, lard 10, salt 2
     names: { uk: верещака | шпундра }
@@ -149,7 +149,7 @@ dishes:
   hrechanyky:
     course: main
     method: pan-fried
-    english: Buckwheat and meat patties
+    english: buckwheat and meat patties
     defining: buckwheat 90, ground meat 100
     usual: egg 22, onion 22, wheat flour 10, vegetable oil 15, salt 1.5
     occasional: sour cream

@@ -12,13 +12,13 @@ dishes:
   reina pepiada:
     course: main
     method: grilled
-    english: Arepa with chicken and avocado
+    english: arepa with chicken and avocado
     defining: arepa dough 145, chicken 80, avocado 55
     usual: mayonnaise 24, salt 0.5
 
   pabellón criollo:
     course: main
-    english: Shredded beef with rice and beans
+    english: shredded beef with rice and beans
     defining: flank steak 140, black bean 140, rice 160, plantain 85
     usual: sofrito 48, vegetable oil 14, salt 2
     occasional: queso fresco, egg
@@ -27,7 +27,7 @@ dishes:
   cachapa:
     course: main
     method: pan-fried
-    english: Corn pancake with cheese
+    english: corn pancake with cheese
     defining: corn 185, queso fresco 95
     usual: cornmeal 20, milk 28, egg 20, sugar 9, butter 14, salt 1
     occasional: wheat flour
@@ -37,7 +37,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 5
-    english: Fried cheese sticks
+    english: fried cheese sticks
     defining: queso fresco 85, wheat flour 52
     usual: butter 11, egg 11, water 16, vegetable oil 17
     names: { es: tequeño }
@@ -45,21 +45,21 @@ dishes:
   asado negro:
     course: main
     method: stewed
-    english: Beef in dark caramel sauce
+    english: beef in dark caramel sauce
     defining: beef 195
     usual: brown sugar 22, red wine 38, sofrito 60, worcestershire sauce 5, rice 150, salt 1
 
   cachito:
     course: snack
     method: baked
-    english: Ham-filled roll
+    english: ham-filled roll
     defining: sweet yeast dough 80, ham 50
     names: { es: cachito de jamón | pan de jamón }
 
   patacón relleno:
     course: main
     method: deep-fried
-    english: Fried plantain sandwich
+    english: fried plantain sandwich
     defining: plantain 180
     usual: beef 95, queso fresco 38, lettuce 20, mayonnaise 22, vegetable oil 24, salt 1
     names: { es: patacón maracucho | jibarito }

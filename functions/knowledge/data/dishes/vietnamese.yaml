@@ -7,20 +7,19 @@ dishes:
     method: boiled
     generic: true
     main: beef
-    english: Vietnamese noodle soup
     defining: rice noodles 230, pho broth 450
     usual: beef 90, bean sprouts 40, onion 18, thai basil 4, scallion 6, hoisin sauce 10
     occasional: beef tendon, tripe
     names: { en: pho soup | pho noodle soup, ru: суп фо, th: เฝอ, vi: phở | phở khô, zh: 越南河粉 | 越南粉, ja: フォー, ko: 쌀국수 }
   pho bo:
     like: pho
-    english: Vietnamese beef noodle soup
+    english: beef pho
     defining: beef 100
     names: { en: pho tai | pho dac biet, ru: фо бо, uk: фо бо, vi: phở bò | phở tái | phở chín | phở tái nạm | phở tái lăn | phở đặc biệt }
   pho ga:
     like: pho
     main: chicken
-    english: Vietnamese chicken noodle soup
+    english: chicken pho
     defining: chicken 100, chicken stock 440
     usual: beef 0, pho broth 0, beef tendon 0, tripe 0, fish sauce 10
     names: { en: chicken pho, ru: фо га, vi: phở gà }
@@ -155,7 +154,7 @@ dishes:
   cao lau:
     course: main
     method: boiled
-    english: Hoi An pork noodles
+    english: hoi An pork noodles
     defining: rice noodles 220, char siu 85
     usual: bean sprouts 40, lettuce 35, master stock 45, pork rind 7
     occasional: peanut
@@ -211,7 +210,6 @@ dishes:
     course: main
     generic: true
     main: pork
-    english: Vietnamese baguette sandwich
     defining: baguette 95
     usual: pork 70, liverwurst 18, mayonnaise 14, pickled carrot and daikon 35, cucumber 22, cilantro 3, soy sauce 4, fish sauce 3
     occasional: butter, egg, sesame

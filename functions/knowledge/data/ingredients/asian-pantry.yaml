@@ -164,6 +164,7 @@ pressed ham:
   usda: 173864
   nearest: true
   per100g: { kcal: 164, protein: 16.6, carb: 3.6, fat: 8.8, fibre: 1.3, sugar: 1, sodium: 814 }
+  english: ham
   usually: [soy, gluten, dairy]
   sometimes: [egg]
   names: { ko: 햄 | 슬라이스햄 | 스모크햄 | 김밥햄 | 햄구이 }
@@ -173,6 +174,7 @@ korean sausage:
   usda: 172968
   nearest: true
   per100g: { kcal: 290, protein: 10.3, carb: 4.2, fat: 25.8, fibre: 0, sugar: 0, sodium: 1090 }
+  english: sausage
   usually: [soy, gluten, dairy]
   sometimes: [egg]
   names: { ko: 소시지 | 소세지 | 비엔나 | 비엔나소시지 | 비엔나소세지 | 후랑크 | 프랑크 | 후랑크소시지 | 프랑크소시지 | 프랑크소세지 | 후랑크소세지 | 쏘세지 | 칼집비엔나 | 윈너 | 위너 }
@@ -192,6 +194,7 @@ cured smoked duck:
   usda: 172409
   nearest: true
   per100g: { kcal: 337, protein: 19, carb: 0, fat: 28.4, fibre: 0, sugar: 0, sodium: 59 }
+  english: smoked duck
   usually: [soy]
   sometimes: [gluten, dairy, egg]
   names: { ko: 훈제오리 | 오리훈제 }

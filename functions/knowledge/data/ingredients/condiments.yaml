@@ -135,6 +135,7 @@ doenjang:
   usda: 172442
   nearest: true
   per100g: { kcal: 198, protein: 12.8, carb: 25.4, fat: 6, fibre: 5.4, sugar: 6.2, sodium: 3728 }
+  english: soybean paste
   usually: [gluten]
   role: seasoning
   serving: 18

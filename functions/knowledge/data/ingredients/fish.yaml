@@ -656,6 +656,7 @@ surimi:
   is: fish
   usda: 27250520
   per100g: { kcal: 95, protein: 7.6, carb: 15, fat: 0.5, fibre: 0.5, sugar: 6.3, sodium: 529 }
+  english: crab stick
   usually: [egg, gluten, shellfish]
   sometimes: [soy]
   tags: [processed]
@@ -687,6 +688,7 @@ eomuk:
   usda: 173702
   nearest: true
   per100g: { kcal: 99, protein: 15.2, carb: 6.9, fat: 0.9, fibre: 0, sugar: 0, sodium: 143 }
+  english: fish cake
   usually: [gluten, soy, egg]
   sometimes: [shellfish]
   tags: [processed]

@@ -246,6 +246,7 @@ kinako:
   is: soy
   usda: 174274
   per100g: { kcal: 439, protein: 38.1, carb: 30.4, fat: 21.9, fibre: 9.7, sugar: 7.6, sodium: 12 }
+  english: roasted soy flour
   role: topping
   serving: 8
   names: { en: soy flour | soybean flour | soybean powder | roasted soybean flour, es: harina de soja, fr: farine de soja, it: farina di soia, de: sojamehl, zh: 黄豆粉, ja: きな粉 | きなこ | 黄な粉, ko: 콩가루 | 콩고물 }

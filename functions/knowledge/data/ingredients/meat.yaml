@@ -145,6 +145,7 @@ fatty beef:
   usda: 21420100
   nearest: true
   per100g: { kcal: 326, protein: 18.3, carb: 0, fat: 27.6, fibre: 0, sugar: 0, sodium: 359 }
+  english: sliced beef
   names: { en: shaved beef | shaved steak | beef belly | short plate | marbled beef, vi: ba chỉ bò, zh: 肥牛 | 牛五花 | 雪花牛 | 牛肉卷 | 肥牛卷, ja: 牛バラ, ko: 차돌 | 차돌박이 | 우삼겹 }
 
 wagyu:
@@ -409,6 +410,7 @@ turtle meat:
   is: meat
   usda: 26215120
   per100g: { kcal: 157, protein: 24.6, carb: 0, fat: 5.8, fibre: 0, sugar: 0, sodium: 285 }
+  english: turtle
   serving: 120
   names: { en: softshell turtle | terrapin | snapping turtle | turtle soup, vi: ba ba, zh: 甲鱼 | 水鱼 | 鳖 | 裙边, ja: すっぽん | スッポン, ko: 자라 }
 
@@ -443,6 +445,7 @@ donkey meat:
   usda: 175087
   nearest: true
   per100g: { kcal: 175, protein: 28.1, carb: 0, fat: 6.1, fibre: 0, sugar: 0, sodium: 55 }
+  english: donkey
   names: { zh: 驴肉 | 驴 }
 
 hasma:

@@ -3,6 +3,7 @@
 tree nut:
   usda: 42110160
   per100g: { kcal: 625, protein: 16.5, carb: 22.2, fat: 56, fibre: 7, sugar: 4.5, sodium: 6 }
+  english: nut
   allergens: [treeNuts]
   role: topping
   serving: 18

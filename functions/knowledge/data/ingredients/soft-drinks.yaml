@@ -302,6 +302,7 @@ cultured milk drink:
   usda: 11436000
   nearest: true
   per100g: { kcal: 74, protein: 3.7, carb: 12.6, fat: 1.1, fibre: 0.1, sugar: 10.3, sodium: 53 }
+  english: yogurt drink
   tags: [sugar]
   serving: 200
   names: { en: yakult | calpis | calpico | drinking yogurt | yogurt drink | rivella | milkis, th: นมเปรี้ยว | ยาคูลท์, zh: 养乐多 | 益力多 | 可尔必思 | 乳酸菌 | 多多 | 多多绿, ja: カルピス | ヤクルト | 飲むヨーグルト, ko: 야쿠르트 | 쿨피스 | 밀키스 | 야구르트 | 엔요 | 이오 | 유산균음료 | 유산균 | 프로바이오틱 | 프로바이오틱스 | 쥬시쿨, nl: fristi | drinkyoghurt }

@@ -38,6 +38,7 @@ olive vegetable:
   occasional: peanut oil
   names: { zh: 橄榄菜 | 榄菜 }
 bouncy beef ball:
+  english: beef balls
   role: protein
   serving: 80
   defining: ground beef 80
@@ -45,6 +46,7 @@ bouncy beef ball:
   occasional: soy protein, egg white, wheat flour
   names: { vi: bò viên, zh: 牛肉丸 | 牛丸 | 牛筋丸 | 撒尿牛丸, id: pentol | bakso sapi | baso sapi | bakso kecil | baso kecil | bakso halus | bakso bakar }
 bouncy pork ball:
+  english: pork balls
   role: protein
   serving: 80
   defining: ground pork 82
@@ -72,6 +74,7 @@ sour chili broth:
   occasional: dried shrimp, sesame, pumpkin
   names: { zh: 酸汤 | 金汤 | 番茄酸汤 }
 chinese tomato glaze:
+  english: tomato sauce
   role: sauce
   serving: 60
   defining: ketchup 55
@@ -225,6 +228,7 @@ char siu sauce:
   occasional: sesame oil
   names: { zh: 叉烧酱 }
 chinese black pepper sauce:
+  english: black pepper sauce
   role: sauce
   serving: 50
   defining: black pepper 4, soy sauce 15, water 45
@@ -387,6 +391,7 @@ lotus seed paste:
   occasional: peanut oil
   names: { en: lotus paste, zh: 莲蓉 }
 milk foam topping:
+  english: cheese foam
   role: topping
   serving: 50
   defining: cream 50, milk 25

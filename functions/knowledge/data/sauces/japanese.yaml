@@ -121,6 +121,7 @@ japanese curry sauce:
   occasional: apple, honey, chicken stock, lard, peanut butter
   names: { en: katsu curry sauce, ja: カレールー | カレーソース, ko: 카레소스 }
 goma dressing:
+  english: sesame dressing
   role: sauce
   serving: 30
   defining: sesame 18, soy sauce 14
@@ -128,6 +129,7 @@ goma dressing:
   occasional: peanut, dashi
   names: { en: goma dare | goma sauce | roasted sesame dressing, ja: ごまだれ | 胡麻だれ | ごまドレッシング | 胡麻ドレッシング, ko: 참깨드레싱 | 흑임자드레싱 | 참깨소스 | 흑임자소스 | 깨소스, vi: sốt mè rang | sốt mè | xốt mè rang | xốt mè, ru: ореховый соус гамадари | гамадари }
 wafu dressing:
+  english: soy dressing
   role: sauce
   serving: 30
   defining: soy sauce 30, rice vinegar 25, vegetable oil 25

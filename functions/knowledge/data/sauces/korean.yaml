@@ -13,12 +13,14 @@ ssamjang:
   occasional: walnut
   names: { ja: サムジャン, ko: 쌈장 }
 chogochujang:
+  english: chili vinegar dip
   role: sauce
   serving: 25
   defining: gochujang 55, vinegar 22, sugar 16
   usual: garlic 3, sesame 2
   names: { en: chojang, ko: 초고추장 | 초장 }
 chunjang sauce:
+  english: black bean sauce
   role: sauce
   serving: 200
   defining: yellow bean paste 11, water 35, onion 25
@@ -53,6 +55,7 @@ namul seasoning:
   usual: garlic 14, scallion 14, sesame 10, salt 4
   occasional: fish sauce, soy sauce
 korean soy dip:
+  english: soy dip
   role: sauce
   serving: 20
   defining: soy sauce 62

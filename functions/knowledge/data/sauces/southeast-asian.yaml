@@ -166,6 +166,7 @@ sambal matah:
   usual: coconut oil 20, lime juice 5, shrimp paste 2, salt 1
   names: { id: sambal matah | sambel matah | matah }
 sambal ijo:
+  english: green sambal
   role: sauce
   serving: 25
   defining: green chili 55
@@ -173,6 +174,7 @@ sambal ijo:
   occasional: dried anchovy, shrimp paste
   names: { id: sambal ijo | sambal hijau | cabe ijo | lado mudo | sambel ijo | lado ijo, ms: sambal hijau | sambal ijo }
 sambal bawang:
+  english: garlic sambal
   role: sauce
   serving: 20
   defining: chili 50, garlic 20, vegetable oil 25
@@ -180,6 +182,7 @@ sambal bawang:
   occasional: shrimp paste
   names: { id: sambal bawang | sambal korek | sambel bawang | sambel korek | sambal geprek | sambal setan | sambal embe | sambel kosek }
 bumbu:
+  english: spice paste
   role: seasoning
   serving: 35
   defining: shallot 38, garlic 16
@@ -187,6 +190,7 @@ bumbu:
   occasional: shrimp paste
   names: { en: indonesian spice paste, id: bumbu kuning | bumbu bali | base genep | bumbu rempah }
 rempah:
+  english: spice paste
   role: seasoning
   serving: 40
   defining: shallot 35, chili 20
@@ -232,6 +236,7 @@ kho quet:
   usual: dried shrimp 12, pork belly 25, black pepper 2, shallot 6
   names: { vi: kho quẹt | mắm kho quẹt }
 vietnamese tamarind sauce:
+  english: tamarind sauce
   role: sauce
   serving: 45
   defining: tamarind 22, sugar 22
@@ -265,6 +270,7 @@ dabu-dabu:
   usual: lime juice 7, vegetable oil 6, salt 1
   names: { id: dabu dabu | sambal dabu dabu | colo colo }
 thai tamarind sauce:
+  english: tamarind sauce
   role: sauce
   serving: 45
   defining: tamarind 22, palm sugar 25
