@@ -22,7 +22,11 @@ function foodsReferredTo({ senses, plates, habits, portions, claims, diets, type
         plates.namesakes,
         [...plates.standsFor, ...plates.initials].map(({ means }) => means),
         Object.keys(plates.takeFlavours),
-        plates.impliedBy.map(({ dish, needs, opensWith }) => [dish, needs, opensWith]),
+        [...plates.impliedBy, ...plates.forms].map(({ dish, needs, opensWith }) => [
+          dish,
+          needs,
+          opensWith,
+        ]),
         Object.entries({ ...plates.savoury.dishes, ...plates.sweet }),
         Object.entries(plates.beside).map(([key, { means, dishes }]) => [key, means, dishes]),
         plates.savoury.foods,
@@ -88,7 +92,9 @@ export function* findRuleFaults(catalog) {
     const parts = recipes.filter(Boolean).flatMap((recipe) => partsOf(recipe));
     const missing = [
       ...parts.filter((part) => !part.food).map((part) => part.name),
-      ...keys.flat(Infinity).filter((key) => key && find(key)?.key !== key),
+      ...keys
+        .flat(Infinity)
+        .filter((key) => key && find(key)?.key !== key && !KINDS_OF_FOOD.includes(key)),
     ];
     for (const key of new Set(missing)) {
       yield { kind: 'dangling', file: `rules/${name}.yaml`, message: `"${key}" is not a key` };

@@ -69,6 +69,25 @@ describe('English-language menus', () => {
     ]);
   });
 
+  describe('a form whose filling tells the dish', () => {
+    itFinds([
+      ['en: Corned beef roll', 'gluten -fish'],
+      ['en: Egg salad roll', 'gluten egg'],
+      ['en: Rolls > Yellowtail', 'fish soy sesame'],
+      ['en: Asparagus roll', 'soy -fish'],
+      ['en: Fig & hazelnut slice', 'gluten treeNuts'],
+      ['en: Sausage & olive slice', 'gluten dairy'],
+      ['en: Orange slice', '-gluten'],
+      ['en: Pecan scroll', 'gluten dairy'],
+      ['en: Cherry loaf', 'gluten egg'],
+      ['en: Ham on white', 'gluten'],
+      ['en: Pastrami & provolone', 'gluten'],
+      ['en: Prosciutto & burrata', '-gluten'],
+      ['en: Lamb crown with figs', '-gluten'],
+      ['es: Huevos rotos > Con croquetas', 'egg'],
+    ]);
+  });
+
   describe('fanciful words', () => {
     for (const [line, understood] of [
       ['en: Thunder shrimp', 'part'],

@@ -21,7 +21,7 @@ export const isFlavour = (food) => ['topping', 'sauce', 'seasoning', 'fat'].incl
 export const isTopping = (food) => isFlavour(food) || isAnyOf(food, ['cured meat', 'honey']);
 
 /** Whether a food has one of these roles, or descends from one of these keys. */
-export const isAmong = (food, kinds) => kinds.includes(food.role) || isAnyOf(food, kinds);
+export const isAmong = (food, kinds) => kinds.includes(roleOf(food)) || isAnyOf(food, kinds);
 
 /** Cheddar is a kind of cheese. Ketchup descends from tomato too, but is not a kind of it. */
 export const isKindOf = (food, broader) =>

@@ -9,6 +9,16 @@ const FULL_LIST = 3;
 /** With this many plain words to each unknown one, a phrase is prose. */
 const PROSE = 3;
 
+const SANDWICH_FILLINGS = [
+  'egg',
+  'tomato',
+  'onion',
+  'cucumber',
+  'lettuce',
+  'watercress',
+  'avocado',
+];
+
 const LONE_LETTERS = /^(?:[a-z]{1,2}|[\u00c0-\u06ff])$/;
 /** A title that is this short, or in other letters than its dishes, is a logo or a speck. */
 const SCRAP = /^\p{sc=Latin}{1,3}$/u;
@@ -45,20 +55,29 @@ const isSubstantial = ({ food }) =>
 
 const hasCut = (phrases) => phrases.some(({ styles }) => styles.some(({ noun }) => noun));
 
+const isPlated = (phrase) => Boolean(phrase.governor) || hasCut([phrase]);
+
 /** "Bacon cheddar" and "Honey buffalo" are what goes on something that the line does not name. */
 function namesOnlyToppings({ line, heading, namedFoods, amounts }) {
   // Labneh with za'atar is a dish, and so are many such pairs outside English.
   if (line.lang !== 'en' && !namedFoods.some((food) => isA(food, 'cured meat'))) return false;
   const named = mentionsIn(line.name).filter((mention) => !isNarrowed(mention));
-  const plated = line.name.some(
-    ({ styles, governor }) => governor || styles.some(({ noun }) => noun),
-  );
   return (
     !heading?.course &&
-    !plated &&
+    !line.name.some(isPlated) &&
     (named.length > 1 || amounts.main || amounts.richness > 1) &&
     namedFoods.every(isTopping)
   );
+}
+
+/** "Egg & cress", or a fancy name for cheddar, pickles and mustard, fills something unnamed. */
+function listsOnlyFillings({ line, heading, namedFoods }) {
+  const isFilling = (food) => isTopping(food) || isAnyOf(food, SANDWICH_FILLINGS);
+  const isNickname = mentionsIn(line.name).length === 0;
+  const isPair = line.lang === 'en' && line.name.length > 1 && !line.name.some(isPlated);
+  const [opening] = namedFoods;
+  if (heading?.course || !opening) return false;
+  return isNickname ? isTopping(opening) : isPair && namedFoods.every(isFilling);
 }
 
 /** "Fillet in cream sauce" does not say of what. */
@@ -94,6 +113,7 @@ function mayBeCodes({ bracketed, terms, lang }) {
 const SIGNS_OF_A_DISH = [
   hasUnreadTitle,
   namesOnlyToppings,
+  listsOnlyFillings,
   isCutOfNothing,
   isOutOfPlace,
   isOnlyServedWith,

@@ -46,7 +46,7 @@ function isMealNamedLikeADrink({ food }, { description }) {
 export function createHeadFinder(catalog, recipes, rules) {
   const { restates, holds, hasDough, isBuiltOnDough } = recipes;
   const { dishOfName, dishOfPhrase, isVessel } = createNamedDish(recipes, rules);
-  const impliedDish = createImpliedDish(catalog, rules);
+  const { dishOfFoods, dishOfForm } = createImpliedDish(catalog, rules);
   const isCarrier = ({ food }) => isAnyOf(food, rules.carriers);
 
   /** A title's dishes, and whether the line must be one: "Pizzas", but not "Pizza & sides". */
@@ -106,11 +106,14 @@ export function createHeadFinder(catalog, recipes, rules) {
     if (only && (isFilling || isOnlyAName(family, named, line))) return { head: family };
     if (isDrink(food)) return { head: named };
     const lent = dishes.filter((dish) => (sure ? !isOnlyACourse(dish) : isCarrier(dish) && !apart));
-    return { head: named, lent, sure: only && mayHoldSide(family, named, line) };
+    // A title that is one recipe lists its variants: "Huevos rotos > Con calamares".
+    const isVariant = !family.food.generic && !SERVED_APART.includes(food.course);
+    return { head: named, lent, sure: only && (isVariant || mayHoldSide(family, named, line)) };
   }
 
   function withoutNamedDish(line, section) {
-    const lead = leadOf(line.name) ?? leadOf(line.otherName);
+    const namesake = leadOf(line.name) ?? leadOf(line.otherName);
+    const lead = namesake && isMealNamedLikeADrink(namesake, line) ? undefined : namesake;
     const dishes = section.dishes.filter((dish) => couldBe(dish, lead, line));
     const [described] = subjectOf(line.description)
       .slice(0, 1)
@@ -129,7 +132,7 @@ export function createHeadFinder(catalog, recipes, rules) {
     if (described && !beside && !described.phrase.optional)
       return { head: described, lent: dishes };
     const titled = termsIn(line.section).some(({ heading }) => heading?.course);
-    const implied = titled ? undefined : impliedDish(line);
+    const implied = titled ? undefined : dishOfFoods(line);
     if (implied) return { head: implied, lent: dishes, implied: true };
     return { lead: leadOfLine(line, lead, rules), lent: dishes };
   }
@@ -137,11 +140,15 @@ export function createHeadFinder(catalog, recipes, rules) {
   /**
    * Gives the mention of the `head` dish or of the `lead` food. `lent` are the section's dishes
    * that the line may also be, and `sure` says that it must be one of them or the head. An
-   * `implied` head is named nowhere.
+   * `implied` head is named nowhere, and a `guessed` one could well be another dish.
    */
   return function findHead(line) {
     const section = readTitle(line.section);
     const named = dishOfName(line.name) ?? dishOfName(line.otherName);
+    const isFilling = !named || !(hasDough(named.food) || SERVED_APART.includes(named.food.course));
+    const form = isFilling && section.dishes.length === 0 && dishOfForm(line);
+    if (form && !(named && restates(form.food, named.food)))
+      return { head: form, implied: true, guessed: true };
     if (!named || isMealNamedLikeADrink(named, line)) return withoutNamedDish(line, section);
     const namesFamily = !section.dishes.every(isOnlyACourse);
     const titles = titlesIn(line);

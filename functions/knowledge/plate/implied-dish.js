@@ -1,7 +1,9 @@
+import { isFood } from '../catalog/catalog.js';
 import { isAmong, isBread, isDish, isTopping } from '../catalog/kinship.js';
 import { createTerm } from '../lexicon/term.js';
 import { mentionsIn, ownPhrases, termsIn } from '../line/line.js';
 import { toPhrases } from '../line/phrases.js';
+import { subjectOf } from './subject.js';
 
 /** A list opens with this many foods. */
 const OPENING = 3;
@@ -20,19 +22,25 @@ const hasOneOfEach = (foods, groups = []) =>
   groups.every((kinds) => foods.some((food) => isAmong(food, kinds)));
 
 const namesOnly = ({ name }, groups) =>
-  foodsOn(name).length === 1 && hasOneOfEach(foodsOn(name), groups);
+  foodsOn(name).length === groups.length && hasOneOfEach(foodsOn(name), groups);
 
 const isStacked = ({ name }) =>
   termsIn(name).some(({ meaning }) => meaning?.kind === 'size' && meaning.main) &&
   foodsOn(name).every(isTopping);
 
-/**
- * Tells a dish by its list of foods, as `impliedBy` in data/rules/plates.yaml says. A photo often
- * loses the title that said "Pizzas", and with it the only word of the dough.
- */
-export function createImpliedDish({ find }, { impliedBy }) {
-  /** A mention of the dish, as if the section had named it; or undefined. */
-  return function impliedDish(line) {
+const closesWith = (phrases, words) =>
+  phrases.some(({ terms }) => !isFood(terms.at(-1).meaning) && words.includes(terms.at(-1).text));
+
+/** Tells a dish that a line does not name, as `impliedBy` and `forms` in data/rules/plates.yaml say. */
+export function createImpliedDish({ find }, { impliedBy, forms }) {
+  /** A mention of a rule's dish, as if the section had named it. */
+  function mentionOf({ dish }) {
+    const term = createTerm({ text: dish, meaning: find(dish), lang: 'en' });
+    return toPhrases([term], { field: 'section', lang: 'en' })[0].mentions[0];
+  }
+
+  /** A photo often loses the title that said "Pizzas", and with it the only word of the dough. */
+  function dishOfFoods(line) {
     const [described, foods] = [foodsOn(line.description), foodsOn(ownPhrases(line))];
     const fits = ({ needs, opensWith, leastListed = 0, stacked, aloneIn }) =>
       described.length >= leastListed &&
@@ -45,8 +53,19 @@ export function createImpliedDish({ find }, { impliedBy }) {
       ({ meaning }) => meaning?.kind === 'style' && PLATED.includes(meaning.method),
     );
     const rule = !isCooked && !foods.some(isBase) && impliedBy.find(fits);
-    if (!rule) return undefined;
-    const term = createTerm({ text: rule.dish, meaning: find(rule.dish), lang: 'en' });
-    return toPhrases([term], { field: 'section', lang: 'en' })[0].mentions[0];
-  };
+    return rule ? mentionOf(rule) : undefined;
+  }
+
+  /** A "roll" or a "slice" is a different dish for each kind of filling. */
+  function dishOfForm({ name, section }) {
+    const foods = foodsOn(subjectOf(name));
+    const fits = ({ words, needs, leastNamed = 1 }) =>
+      closesWith([...name, ...section], words) &&
+      foods.length >= leastNamed &&
+      hasOneOfEach(foods, needs);
+    const rule = !foods.some(isBread) && forms.find(fits);
+    return rule ? mentionOf(rule) : undefined;
+  }
+
+  return { dishOfFoods, dishOfForm };
 }

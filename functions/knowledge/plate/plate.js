@@ -50,7 +50,7 @@ export function createComposer({ catalog, rules }) {
         ),
       );
 
-  function startPlate(line, { head, lead, implied = false }, cuisine) {
+  function startPlate(line, { head, lead, implied = false, guessed = false }, cuisine) {
     const dish = head?.food;
     const ownCourse = dish?.course ?? (lead && courseOfLead(courseAlone(lead.food), line));
     const heading = headingOf(line, smallerCourseOf(dish) ?? ownCourse);
@@ -74,8 +74,8 @@ export function createComposer({ catalog, rules }) {
       leaves: [],
       /** The allergens that a claim rules out for the whole dish. */
       denied: [],
-      /** A recipe refers to a food that the data does not define. */
-      incomplete: false,
+      /** The dish is a guess, or its recipe refers to a food that the data does not define. */
+      incomplete: guessed,
     };
   }
 

@@ -47,7 +47,17 @@ habits:
   # Flour goes into a stew with the meat that is browned in it.
   - { of: [stew], when: [with legume, with vegetable, with fish, with shellfish, with tofu], unless: [with meat], occasional: [wheat flour] }
   - { of: [steak], when: [continental, with tofu, with pork, with fish], occasional: [butter] }
-  - { of: [taco], when: [en], unless: [with corn tortilla, with taco shell, mexican], usual: [flour tortilla] }
   # Cooks soak plain bread.
   - { of: [french toast, bread pudding, stuffing, summer pudding], rare: [sesame] }
   - { of: [croissant], when: [with protein, with cheese], rare: [almond] }
+  # The green sauce of tomatillos has no anchovy.
+  - { of: [salsa verde], when: [mexican, tex-mex, taco, burrito, enchiladas, quesadilla], rare: [anchovy] }
+
+  # How kitchens in English-speaking countries make other people's dishes.
+  - { of: [taco, enchiladas], when: [en], unless: [with corn tortilla, with taco shell, mexican], usual: [flour tortilla] }
+  - { of: [eggplant parmesan], when: [en], usual: [egg, breadcrumbs] }
+  - { of: [dumpling, fried rice, miso glaze, pad thai sauce], when: [en], unless: [dessert, with fruit, continental], usual: [soy sauce, sesame oil, sesame] }
+  - { of: [bread roll, brioche, ciabatta], when: [en], unless: [british isles], usual: [soy] }
+  - { of: [fried chicken, grits, hash browns], when: [en], usual: [soybean oil] }
+  - { of: [stuffing], when: [en], usual: [egg] }
+  - { of: [ice cream], when: [en], occasional: [egg yolk] }

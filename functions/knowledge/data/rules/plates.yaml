@@ -41,7 +41,14 @@ alone:
     course: side
     grams: 150
     usual: vegetable oil 7, salt 1
-    western: { occasional: 'butter, soybean oil' }
+    western: { occasional: butter }
+  # Salad vegetables come raw, with no butter on them.
+  lettuce: &raw { course: side, grams: 120, usual: 'vegetable oil 5, salt 0.5' }
+  cucumber: *raw
+  tomato: *raw
+  avocado: *raw
+  radish: *raw
+  tofu: { course: main, times: 1.2, usual: 'vegetable oil 10, salt 2', western: { occasional: soy sauce } }
   fruit: { course: dessert, grams: 140 }
   sweet: { course: dessert }
   drink: { course: drink }
@@ -82,8 +89,8 @@ takeFlavours:
 
 # What a line with no dish and no title is, when its description lists at least so many foods, one
 # from each group that it `needs`, and `opensWith` the foods of those groups. A `stacked` one has
-# "double" or "triple" in its name, and names nothing but toppings. In the languages of `aloneIn`, one
-# food is enough when the line names no other.
+# "double" or "triple" in its name, and names nothing but toppings. In the languages of `aloneIn`, a
+# name of those foods and no other is enough.
 impliedBy:
   - dish: pizza
     leastListed: 3
@@ -101,6 +108,29 @@ impliedBy:
   - dish: sandwich
     leastListed: 4
     needs: [[meat], [cheese, lettuce], [mayonnaise, aioli]]
+  - dish: sandwich
+    leastListed: 4
+    needs: [[cheese], [lettuce], [mayonnaise, aioli, ketchup, burger sauce, barbecue sauce, pickle]]
+  - dish: toasted sandwich
+    aloneIn: [en]
+    needs: [[ham, turkey, roast beef, pastrami, corned beef, salami], [cheddar, swiss cheese, provolone, american cheese, monterey jack, gouda]]
+
+# Words that close a name or a title and say only its form. The foods in the name tell the dish:
+# at least so many, with one from each group that it `needs`.
+forms:
+  - { words: &roll [roll, rolls], dish: sushi roll, needs: [[fish, shellfish]] }
+  - { words: [roll], dish: sandwich, needs: [[meat, cheese, egg, dish]] }
+  - { words: [roll], dish: vegetable sushi roll, needs: [[vegetable, sweet potato, tofu]] }
+  - { words: [rolls], dish: spring roll, needs: [[duck, chicken, pork]] }
+  - { words: *roll, dish: swiss roll, needs: [[fruit, sweet, tree nut]] }
+  - { words: [slice], dish: pizza slice, leastNamed: 2, needs: [[meat, vegetable]] }
+  - { words: [slice, finger], dish: dessert bar, leastNamed: 2, needs: [[fruit, sweet, tree nut]] }
+  - words: [swirl, twist, knot, plait, lattice, crown, whirl, scroll]
+    dish: danish pastry
+    needs: [[fruit, sweet, tree nut, spice, cheese]]
+  - { words: [stack], dish: pancake, needs: [[fruit, buttermilk, syrup, chocolate]] }
+  - { words: [inch, inches], dish: sub sandwich, leastNamed: 2, needs: [[meat, fish]] }
+  - { words: [white, brown], dish: sandwich, needs: [[ham, turkey, roast beef, pastrami, bacon]] }
 
 # Besides breads, the foods that are the base of every line under their title.
 bases:
@@ -113,7 +143,7 @@ vessels: [bowl, platter]
 savoury:
   foods: [onion, leek, tomato, mushroom, spinach, asparagus, zucchini, goat cheese, blue cheese]
   dishes: { tart: savoury tart, cake: fritter, mousse: pâté }
-sweet: { pie: tart, buckwheat galette: tart, puree: fruit filling }
+sweet: { pie: tart, meat roulade: swiss roll, buckwheat galette: tart, puree: fruit filling }
 
 # What a food `means` beside certain dishes, or a dish of a course. Almond is not here: in a latte
 # it may as well be a syrup, with cow's milk.
@@ -135,6 +165,7 @@ standsFor:
   - { words: [crisp], means: crumble, after: [fruit] }
   - { words: [bar, bars, square], means: dessert bar, after: [fruit, nut, oats] }
   - { words: [biscuit, biscuits], means: sweet biscuits, after: [chocolate, oats] }
+  - { words: [loaf], means: quick bread, after: [fruit, sweet, tree nut, spice] }
   - { words: [flatbread], means: topped flatbread, after: [protein, cheese, vegetable, topping] }
   - { words: [wedge], means: wedge salad, after: [blue cheese, lettuce] }
   - { words: [queso], means: chips and queso }

@@ -108,183 +108,182 @@ words:
     elevates eligible elite elixir ember embers embodies emphasis empire employee empress empty
     enchanting encore encounter encourage ending endings energize energizer energizing engine
     enhance enhancements enhances enhancing enjoyable enjoying enormous enrich ensemble ensure
-    ensures ensuring enter entertaining enthusiast entice enticing entry envelope envy
-    epicurean era escort essex etc eternal ethereal ethical ethiopia eve evergreen evesham evoke
-    exact example excellence excess exchange excite excuse executive exhibit exist exmoor expensive
-    explode exploding explorer explosive expression exterior extravagant extravaganza fab fairground
-    faith faithful fall-off-the-bone fallen falling fanatic fare fargo farm-to-table farming
-    farmyard faroe fashion faster fattoria fav faves favor favour fear fearless feather feathery
-    february fee feeding feeling fellow felt fence ferments ferry fever fiend fierce fife fifth
-    fight fiji filter final finer finisher finland fireball-hot fireman firepit firewood fireworks
-    firing fisher fishermen fishery fishing fixe flag flagship flagstaff flakey flare flat-top
-    flattop flavoring flavouring flawless fleck flecks fleet flesh flex flexible floating flock
-    flood flow flowing flown fluid flute flying foamy fog foil fold folk folks following fond
-    foodborne foodie foot foothill forage forager force foreign foremost forge forgotten fork-tender
-    formal format former formula fort fortune forward founder founding fox fragrance frame francisco
-    freak freaky freedom freestyle freezer frenzy fridge friendship frilly fringe frisco frisky
-    frontier frost fryer frying fuel fulfilling fuller funk funky funny furious furnace fury fuse
-    fuss future fuzzy fyne gain gala galaxy galicia gallery galley galore galveston galway gameday
-    gang gap garage gardener garnishing gastro gastropub gate gateway gave gear general genius
-    gentleman georgetown germany getting gettysburg geyser ghost giddy ginormous glacier glad
-    glamorous glasgow glee glen glimpse glistening glitter global globe glory gloss gloucestershire
-    glowing glutamine goa goal goblet god godfather godmother gods goliath goodies goody gorge
-    gotham gotta governor grace grainy grandad granddaddy grandfather grange grate gratis gratuity
-    gravity gray graze grazing grease greasy greater greedy greenhouse greenwich greet grid griddle
-    grillhouse grilling grind grip grocer grocery groove grower growers growing grown-up growth grub
-    guarantee guard guatemala guess guide guilty gulch gulp gun guru gusto gut gym hacienda had hail
-    hailing halifax hallmark halloween hamlet hammer hamper hampshire hampton hamptons hand-spun
-    handle handling handsome handspun handy hanging hangover hangry happen happens happier hardy
-    harlem harmonious hartford hatteras haul haute havana haven haystack haze hazy heading heady
-    heal healing healthful healthier hear heard heartbeat heartwarming heater heating heavier
-    heavyweight hebridean hebrides hefty heist held hell hellfire hello helper her herd
-    herefordshire hers hey hide hideaway higher highlighting highway hike hiker hillside hilltop him
-    himalaya himself hip hippie historic historical hive hoboken hold holder holding holds hole
-    holistic holland hollow hollywood homage homecoming homespun hometown honduras hong honolulu
-    honoring honour hood hop hoppy horizon hormone hormones horn hospitality host hostess hotel
-    household however howling hub hudson hulk humane humble humongous hungary hunk hunks hunt hunter
-    hurry husband hush husk hut hybrid hydrate hydrating hype iberia ibiza iceland icon identity
-    idol ignite illegal illinois image immense immune immunity impact impart imparts impeccable
-    imperfect important impression impressions impressive improve inclusion incomparable incorporate
-    incorporating independent index indiana indianapolis indicate indicates indigenous indoor
-    indulging industry inferno infinite infinity influence influences inform infuse initial inland
-    inlet inn innocent innovative inquire insanity insider inspire inspiring instructions intact
-    intensity interesting interior intimate intoxicating intricate intriguing introduce inventive
-    invigorating invite involves iowa iran irresistable islander isle isles israel issue itself
-    ivory ivy izakaya jackpot jacksonville jade jalisco jamaica jammin jammy january jaw jazzy
-    jerusalem jet job joint jolly jolt jose journal joyful judge juicier jumble jump jumping june
-    junkie junkyard justice kauai keen keeper keeping kensington kent kentish kenya kept kerry
-    keystone kicking kickoff kickstart kiln kingdom kiosk kit knight knob knock
-    knockout knowing knowledge knoxville kodiak kona kong la lab labor labour lacy lad ladder laden
-    lafayette lagoon laguna laid lakeland lakeside lamp lancaster landing landmark landscape lane
-    lantern larder laredo larger las lashings lasting later laugh launch law lawn lead leader
-    leading league leaner leap learn leaving lebanon ledge leeds leftover lend lends letter
-    lexington liberal liberty library lickin licking lid lies lifetime lift lighten lightning
-    liguria ligurian limit limitless liner lineup linger lingering lining lion lip lip-smacking lips
-    lisbon listen lit liverpool lobby loch lock loft lofty logo loire lombardy lone longer longtime
-    looking lookout loop lord lose loss lost loud louisville loving lowcountry lowland loyalty luau
-    luck lumber lumps lunar lunchbox lure lust luxe lyon machine macho macro macros
-    madagascan madagascar madam madame madison madrid maestro magical magnum maid maiden mainland
-    mainstay maintain maison majesty majority makeover malibu mallorca manage manager manchester
-    mania maniac manila manor mansion mantle manual map marathon march marina marine mariner
-    maritime mark marketplace marks marlborough marquee marriage marry marseille marsh marvel
-    marvelous mascot mashup mason mass massachusetts mast masterful matching mate matinee maturity
-    maverick max maxi maxwell mayan mayfair mayhem meaning measure meatier mecca medal medical
-    medicine medieval meeting mekong meld melody men mendocino merchant mercy merge merit mermaid
-    merry mersea mesa message metal meter metro metropolitan mex michigan michoacan microwave
-    midtown midway milano milder milestone millennial millionaire milwaukee mimic mindful mine miner
-    minerals mingle minimal minneapolis minnesota minor miracle mirror mischief missing mission
-    mississippi missouri mist mistake mister misty mixer mixing mixologist mob mobile mode model
-    modena moderate modifications modify moisture mojave mold momma mommy monaco monarch money monk
-    monsoon monstrous montauk montreal monumental moonlight moor morecambe moreish morocco mosaic
-    moscow motor motto mount mouthfeel movie moving mr mrs ms muddy multiple multitude mum mummy
-    munch munchie munchies munich muse museum music mustang mykonos myriad myself mystic mystical
-    myth mythical namesake naming nantucket nap napkin napkins narrow nasty natchez nationwide
-    naughty nautical navy nebraska necessary neighbor neighbour neo neon nepal nesting net
-    netherlands neutral newcastle newfoundland newlyn newport niagara nicaragua niche nickel
-    nickname nifty nikkei nile ninja nip nirvana nitrate nitrates nj noble noise nola nomad nook
-    noon norcal northeast northumberland norway nose nosh nostalgia notable notch notice notify
-    notorious nottingham nourish novel novelty november nowhere nuance nuclear numbing numerous
-    nutrient nutrients ny nyc oahu oakland oaky oasis oaxaca object obsession obvious occasional
-    oceanic october odd ode odyssey offering office official offshore ohio ok okay oklahoma
-    old-school olde older ole olympic omaha omega oneself online ontario onto ooey ooey-gooey oomph
-    ooze oozes oozy opener opinion opportunity opposite optimal opulent orb orbit ordinary orient
-    originating orkney orlando ornate otherwise ottawa ourselves outdoor outdoors outlaw outpost
-    outrageous oval overall overboard overdose overflow overlook overseas overture overwhelming owl
-    oxford ozark ozarks pace packets packing paddle paddock page paid pail paint pakistan pal palace
-    palatable palermo palette palm pals panama panel panhandle paper parade pardon parent parents
-    parish parisian parlor parlour participating partner partners partnership pasadena paso pass
-    passage passionate passport pastime pastoral pat patagonia patagonian patch patent path patience
-    patient patriot pattern pavilion peace peaceful peasant peaty pebble peckish pedigree peels
-    pembrokeshire peninsula pennsylvania penny pensacola perennial perfecto perform performance
-    perfume period perk perky permanent permitting perpetual persia personality personalize perth
-    perthshire pescatarian pescetarian pesticide petaluma peterhead phantom phenomenal philosophy
-    phoenix phone phuket picking pickup picky piedmont pier pilgrim piling pillar pilot pinnacle
-    pioneer pipe pirate pistol pitch pittsburgh placing plastic plating player playful playing plaza
-    plentiful plethora plot plume plunge plush plymouth pocono poem poet poetry poland polar pole
-    policy polynesian pompeii pond pony poor poppin popping popularity porch portable portofino
-    portrait portugal posh positano positive post potent potomac pouring powerful powerhouse
-    practice practices prague prairie praise pre precious precise pregnant premade premier premiere
-    premises preorder prepare prepares preparing presence present presenting presents preservative
-    preservatives president presidential press pressing pressure prestige prevent pricing primal
-    primary primitive princess principal print prior pristine prix prix-fixe prizewinning pro
-    probiotics problem proceeds processing producer producers professor profit profound program
-    project prominent promise promises promote promotional properties property proprietary
-    proprietor prospect protect prove proven provenance providence providing province provincial
-    provision provisions public puck pucker puebla puffy puget puglia pull pump pumps punchy pungent
-    punjab purist purity purpose pursuit purveyor purveyors push putting puzzle pyramid pyrenees
-    quad quadruple quaint quake quantities quantity quarry quartet quebec quench quenching questions
-    quicker quiet quirky race racing radical raft rage raging rail railroad railway rain rainy raise
-    raises raising raleigh rampage random ranger ranging rapid rapids rascal ratio rave ravenous
-    razor-thin rbst read reading reality realm reasonable rebel recall recharge reckless
-    recommendations record recovery recreate rectangle rectangular reduce reef reel refer refillable
-    reflect reflects refrigerate refuel refuge regarding regardless regenerative regret reheat
-    reheating reign rejuvenate rejuvenating relative relaxing release reliable relief remain
-    remaining remains remarkable remedy remind reminds reminiscent remix renaissance rendezvous
-    renegade renew reno repeat replenish represent represents republic requirements rescue resemble
-    resembles resembling reset resident resist resort respect responsible restorative restore
-    restrictions rests resulting retail retain retains retreat retro returning reunion reveal revel
-    revenge reverse review revitalize revitalizing revival revive rhapsody rhode rhone rhythm richer
-    richmond ride rider ridge ridiculous riff rinse rio riot rip ripple riptide risen riser risk
-    rival riverside riviera roadside roam roaming roar roaring roaster roasters roastery robe
-    rochester rockies rockin rocking rocky rod rodeo rogue role roller rolling romance romantic roof
-    rooftop rookie roost rope rosy rotates roundup routine rowdy royalty rule rules rumble run
-    runner running runs rural russia rust rusty sack sacramento safari safe safety saga sahara said
-    sail sailing sailor salem sales salute salvador samurai sanctuary sands sandy santorini sapphire
-    sarasota saratoga sardinian sassy sat satin saucer savage save saving savings savoring
-    savour savvy saying scale scales scandinavia scarlet scatter scattering scene scenic scent
-    schedule schooner science scientist scorcher scorching score scotia scottsdale scout
-    scratch-made scream screaming screen seaboard seacoast seal seam seamless seaport sear search
-    searing seashore seasonality seat seating sections secure sedona seductive seek seeker seekers
-    seeking seen self sell sells semisweet sense senses sensible sensitive sensitivity sensory sent
-    separate september serenade serene serenity series session setting settler seventh severe severn
-    seville shade shadow shady shaker shaking shall shallow shame shanty shave sheer shelf shelter
-    shenandoah sheriff shetland shield shift shimmer shimmering shine shines shining ship shipping
-    shipwreck shock shoestring shooting shoppe shopping shoreline shortcut shorty shotgun shout
-    shovel showcase showcases showcasing showdown shower showing shown showstopper shropshire shuck
-    shy siberia sidekick sidewalk sideways siena siesta sign significant signs silence silent silk
-    silken silly simmer simmering simpler simplicity sing singing singular sink sinner sipper
-    sippers sipping sir siren site sitting sixth sixty sizable sizzlin skies skill skills skip
-    skipper skye skyline skyscraper slam slammer slammin slap slate slather slayer sleek sleep
-    sleeper sleepy sleeve slender slicing slick slide slight slip slippery slope sloppy slurp
-    slurping smack smacking smart smash smasher smashing smear smell smidge smiling smith smoker
-    smokestack smokin smoking smoldering smoother smother snacking snap snazzy sneak snowdonia snowy
-    snug soak soar sober socal social society socks soften softer soho soil solar solid solstice
-    somewhat somewhere son song sonic sonora sonoran sons soothe sorry sort sorts sought soulful
-    sound sounds soupy sourcing southeast southerner souvenir space spare spark sparks speak
-    speakeasy speaks specialist specialize specific specify spectacle spectrum speedy spell spend
-    speyside sphere spheres spicier spike spill spilling spin spinner spinning spirit-forward spit
-    splendor splurge spoil spongy sport sports spotlight spout spray spreadable spree springtime
-    springy sprint spun spur squiggle squirt squishy stable stadium stage stages stake stall stalls
-    stamina stamp stampede standby standing standout stardust startup starving stash stateside
-    status steady steal steep sterling stewing sticking stiff stimulating stirring stockyard
-    stoneground stoneware stopper storage storm stormy stove stovetop straightforward strain strand
-    strands strange stranger straw streak stream streams stress stretchy strewn strict striking
-    string strings stringy stripe stroke stroll stronger structure stuck stud student students
-    studio study stuff stunner sturdy stylish suave substance subtlety success successful succulence
-    sudden sufficient sugary suggestions suite sultan sultry summertime summery summit sunburst
-    sundown sundowner sunken sunlight superfine superhero supersize superstar supple supplemental
-    supplier suppliers supporting surcharge surface surfer surfside surge surprising surrender
-    surrey surround surrounding survival survivor sussex sustainability sustenance swag swamp swanky
-    sweat sweden sweep sweeten sweeter sweetheart swell swept swift swim swimmin swing swipe
-    swirling switch switzerland swoon symbol symphony system tab tablespoon tackle tacoma tad tag
-    tahitian tailgate tailgater tailor taipei taiwan takeoff takeover taking tale talent tales talk
-    talking tame tampa tan tandem tangle tango tank tankard tantalising tantalize taos taproom
-    target tasmania tasteful taster tasters tastier taught team tear tears tease teaser technique
-    techniques teeming teeny teeth telling temper temple tempo tempt tempter tend tent term terms
-    terrace terracotta terrain territory terroir texan textural thames thanksgiving theater theatre
-    theme themselves therapy therefore thicken thief thinking thinner thirsty thirteen thorn
-    thorough thoughtful thousand thread threads threat thrice thrill thriller thrilling thrive
-    throne throw throwback throwdown thrown thumb thunder thus tibet ticket tickle tidal tidbits
-    tide tides tidewater tie ties tight tijuana timber timer timing tinge tingle tingling tins tint
-    tipsy titan titanic title toasting toddler toe toes token told tomorrow tone tongs
-    tongue-tingling took tool tools tooth toothsome topper toppers torch torino tornado toronto
-    tossing tote totem touchdown tour tourist tourne toward towards township toy track tracks
-    tractor trade trademark trader trading traffic trailblazer trailer train training tranquil
-    transform transforms translucent transparent transport transports trap trash trattoria travel
-    traveler traveling traveller travels trawler tree trees trek tremendous trend trending trendy
-    trial triangular tribal tribe tribeca tribute trick trickle tricks tricolor tricolour trifecta
-    trilogy trim triumph trolley trophy tropic tropics trouble trough truck trucker trunk trusty
-    truth trying tsunami tubular tuck tucson tulsa tumbler tundra tunnel turbo tureen turning
+    ensures ensuring enter entertaining enthusiast entice enticing entry envelope envy epicurean era
+    escort essex etc eternal ethereal ethical ethiopia eve evergreen evesham evoke exact example
+    excellence excess exchange excite excuse executive exhibit exist exmoor expensive explode
+    exploding explorer explosive expression exterior extravagant extravaganza fab fairground faith
+    faithful fall-off-the-bone fallen falling fanatic fare fargo farm-to-table farming farmyard
+    faroe fashion faster fattoria fav faves favor favour fear fearless feather feathery february fee
+    feeding feeling fellow felt fence ferments ferry fever fiend fierce fife fifth fight fiji filter
+    final finer finisher finland fireball-hot fireman firepit firewood fireworks firing fisher
+    fishermen fishery fishing fixe flag flagship flagstaff flakey flare flat-top flattop flavoring
+    flavouring flawless fleck flecks fleet flesh flex flexible floating flock flood flow flowing
+    flown fluid flute flying foamy fog foil fold folk folks following fond foodborne foodie foot
+    foothill forage forager force foreign foremost forge forgotten fork-tender formal format former
+    formula fort fortune forward founder founding fox fragrance frame francisco freak freaky freedom
+    freestyle freezer frenzy fridge friendship frilly fringe frisco frisky frontier frost fryer
+    frying fuel fulfilling fuller funk funky funny furious furnace fury fuse fuss future fuzzy fyne
+    gain gala galaxy galicia gallery galley galore galveston galway gameday gang gap garage gardener
+    garnishing gastro gastropub gate gateway gave gear general genius gentleman georgetown germany
+    getting gettysburg geyser ghost giddy ginormous glacier glad glamorous glasgow glee glen glimpse
+    glistening glitter global globe glory gloss gloucestershire glowing glutamine goa goal goblet
+    god godfather godmother gods goliath goodies goody gorge gotham gotta governor grace grainy
+    grandad granddaddy grandfather grange grate gratis gratuity gravity gray graze grazing grease
+    greasy greater greedy greenhouse greenwich greet grid griddle grillhouse grilling grind grip
+    grocer grocery groove grower growers growing grown-up growth grub guarantee guard guatemala
+    guess guide guilty gulch gulp gun guru gusto gut gym hacienda had hail hailing halifax hallmark
+    halloween hamlet hammer hamper hampshire hampton hamptons hand-spun handle handling handsome
+    handspun handy hanging hangover hangry happen happens happier hardy harlem harmonious hartford
+    hatteras haul haute havana haven haystack haze hazy heading heady heal healing healthful
+    healthier hear heard heartbeat heartwarming heater heating heavier heavyweight hebridean
+    hebrides hefty heist held hell hellfire hello helper her herd herefordshire hers hey hide
+    hideaway higher highlighting highway hike hiker hillside hilltop him himalaya himself hip hippie
+    historic historical hive hoboken hold holder holding holds hole holistic holland hollow
+    hollywood homage homecoming homespun hometown honduras hong honolulu honoring honour hood hop
+    hoppy horizon hormone hormones horn host hostess hotel household however howling hub hudson hulk
+    humane humble humongous hungary hunk hunks hunt hunter hurry husband hush husk hut hybrid
+    hydrate hydrating hype iberia ibiza iceland icon identity idol ignite illegal illinois image
+    immense immune immunity impact impart imparts impeccable imperfect important impression
+    impressions impressive improve inclusion incomparable incorporate incorporating independent
+    index indiana indianapolis indicate indicates indigenous indoor indulging industry inferno
+    infinite infinity influence influences inform infuse initial inland inlet inn innocent
+    innovative inquire insanity insider inspire inspiring instructions intact intensity interesting
+    interior intimate intoxicating intricate intriguing introduce inventive invigorating invite
+    involves iowa iran irresistable islander isle isles israel issue itself ivory ivy izakaya
+    jackpot jacksonville jade jalisco jamaica jammin jammy january jaw jazzy jerusalem jet job joint
+    jolly jolt jose journal joyful judge juicier jumble jump jumping june junkie junkyard justice
+    kauai keen keeper keeping kensington kent kentish kenya kept kerry keystone kicking kickoff
+    kickstart kiln kingdom kiosk kit knight knob knock knockout knowing knowledge knoxville kodiak
+    kona kong la lab labor labour lacy lad ladder laden lafayette lagoon laguna laid lakeland
+    lakeside lamp lancaster landing landmark landscape lane lantern larder laredo larger las
+    lashings lasting later laugh launch law lawn lead leader leading league leaner leap learn
+    leaving lebanon ledge leeds leftover lend lends letter lexington liberal liberty library lickin
+    licking lid lies lifetime lift lighten lightning liguria ligurian limit limitless liner lineup
+    linger lingering lining lion lip lip-smacking lips lisbon listen lit liverpool lobby loch lock
+    loft lofty logo loire lombardy lone longer longtime looking lookout loop lord lose loss lost
+    loud louisville loving lowcountry lowland loyalty luau luck lumber lumps lunar lunchbox lure
+    lust luxe lyon machine macho macro macros madagascan madagascar madam madame madison madrid
+    maestro magical magnum maid maiden mainland mainstay maintain maison majesty majority makeover
+    malibu mallorca manage manager manchester mania maniac manila manor mansion mantle manual map
+    marathon march marina marine mariner maritime mark marketplace marks marlborough marquee
+    marriage marry marseille marsh marvel marvelous mascot mashup mason mass massachusetts mast
+    masterful matching mate matinee maturity maverick max maxi maxwell mayan mayfair mayhem meaning
+    measure meatier mecca medal medical medicine medieval meeting mekong meld melody men mendocino
+    merchant mercy merge merit mermaid merry mersea mesa message metal meter metro metropolitan mex
+    michigan michoacan microwave midtown midway milano milder milestone millennial millionaire
+    milwaukee mimic mindful mine miner minerals mingle minimal minneapolis minnesota minor miracle
+    mirror mischief missing mission mississippi missouri mist mistake mister misty mixer mixing
+    mixologist mob mobile mode model modena moderate modifications modify moisture mojave mold momma
+    mommy monaco monarch money monk monsoon monstrous montauk montreal monumental moonlight moor
+    morecambe moreish morocco mosaic moscow motor motto mount mouthfeel movie moving mr mrs ms muddy
+    multiple multitude mum mummy munch munchie munchies munich muse museum music mustang mykonos
+    myriad myself mystic mystical myth mythical namesake naming nantucket nap napkin napkins narrow
+    nasty natchez nationwide naughty nautical navy nebraska necessary neighbor neighbour neo neon
+    nepal nesting net netherlands neutral newcastle newfoundland newlyn newport niagara nicaragua
+    niche nickel nickname nifty nikkei nile ninja nip nirvana nitrate nitrates nj noble noise nola
+    nomad nook noon norcal northeast northumberland norway nose nosh nostalgia notable notch notice
+    notify notorious nottingham nourish novel novelty november nowhere nuance nuclear numbing
+    numerous nutrient nutrients ny nyc oahu oakland oaky oasis oaxaca object obsession obvious
+    occasional oceanic october odd ode odyssey offering office official offshore ohio ok okay
+    oklahoma old-school olde older ole olympic omaha omega oneself online ontario onto ooey
+    ooey-gooey oomph ooze oozes oozy opener opinion opportunity opposite optimal opulent orb orbit
+    ordinary orient originating orkney orlando ornate otherwise ottawa ourselves outdoor outdoors
+    outlaw outpost outrageous oval overall overboard overdose overflow overlook overseas overture
+    overwhelming owl oxford ozark ozarks pace packets packing paddle paddock page paid pail paint
+    pakistan pal palace palatable palermo palette palm pals panama panel panhandle paper parade
+    pardon parent parents parish parisian parlor parlour participating partner partners partnership
+    pasadena paso pass passage passionate passport pastime pastoral pat patagonia patagonian patch
+    patent path patience patient patriot pattern pavilion peace peaceful peasant peaty pebble
+    peckish pedigree peels pembrokeshire peninsula pennsylvania penny pensacola perennial perfecto
+    perform performance perfume period perk perky permanent permitting perpetual persia personality
+    personalize perth perthshire pescatarian pescetarian pesticide petaluma peterhead phantom
+    phenomenal philosophy phoenix phone phuket picking pickup picky piedmont pier pilgrim piling
+    pillar pilot pinnacle pioneer pipe pirate pistol pitch pittsburgh placing plastic plating player
+    playful playing plaza plentiful plethora plot plume plunge plush plymouth pocono poem poet
+    poetry poland polar pole policy polynesian pompeii pond pony poor poppin popping popularity
+    porch portable portofino portrait portugal posh positano positive post potent potomac pouring
+    powerful powerhouse practice practices prague prairie praise pre precious precise pregnant
+    premade premier premiere premises preorder prepare prepares preparing presence present
+    presenting presents preservative preservatives president presidential press pressing pressure
+    prestige prevent pricing primal primary primitive princess principal print prior pristine prix
+    prix-fixe prizewinning pro probiotics problem proceeds processing producer producers professor
+    profit profound program project prominent promise promises promote promotional properties
+    property proprietary proprietor prospect protect prove proven provenance providence providing
+    province provincial provision provisions public puck pucker puebla puffy puget puglia pull pump
+    pumps punchy pungent punjab purist purity purpose pursuit purveyor purveyors push putting puzzle
+    pyramid pyrenees quad quadruple quaint quake quantities quantity quarry quartet quebec quench
+    quenching questions quicker quiet quirky race racing radical raft rage raging rail railroad
+    railway rain rainy raise raises raising raleigh rampage random ranger ranging rapid rapids
+    rascal ratio rave ravenous razor-thin rbst read reading reality realm reasonable rebel recall
+    recharge reckless recommendations record recovery recreate rectangle rectangular reduce reef
+    reel refer refillable reflect reflects refrigerate refuel refuge regarding regardless
+    regenerative regret reheat reheating reign rejuvenate rejuvenating relative relaxing release
+    reliable relief remain remaining remains remarkable remedy remind reminds reminiscent remix
+    renaissance rendezvous renegade renew reno repeat replenish represent represents republic
+    requirements rescue resemble resembles resembling reset resident resist resort respect
+    responsible restorative restore restrictions rests resulting retail retain retains retreat retro
+    returning reunion reveal revel revenge reverse review revitalize revitalizing revival revive
+    rhapsody rhode rhone rhythm richer richmond ride rider ridge ridiculous riff rinse rio riot rip
+    ripple riptide risen riser risk rival riverside riviera roadside roam roaming roar roaring
+    roaster roasters roastery robe rochester rockies rockin rocking rocky rod rodeo rogue role
+    roller rolling romance romantic roof rooftop rookie roost rope rosy rotates roundup routine
+    rowdy royalty rule rules rumble run runner running runs rural russia rust rusty sack sacramento
+    safari safe safety saga sahara said sail sailing sailor salem sales salute salvador samurai
+    sanctuary sands sandy santorini sapphire sarasota saratoga sardinian sassy sat satin saucer
+    savage save saving savings savoring savour savvy saying scale scales scandinavia scarlet scatter
+    scattering scene scenic scent schedule schooner science scientist scorcher scorching score
+    scotia scottsdale scout scratch-made scream screaming screen seaboard seacoast seal seam
+    seamless seaport sear search searing seashore seasonality seat seating sections secure sedona
+    seductive seek seeker seekers seeking seen self sell sells semisweet sense senses sensible
+    sensitive sensitivity sensory sent separate september serenade serene serenity series session
+    setting settler seventh severe severn seville shade shadow shady shaker shaking shall shallow
+    shame shanty shave sheer shelf shelter shenandoah sheriff shetland shield shift shimmer
+    shimmering shine shines shining ship shipping shipwreck shock shoestring shooting shoppe
+    shopping shoreline shortcut shorty shotgun shout shovel showcase showcases showcasing showdown
+    shower showing shown showstopper shropshire shuck shy siberia sidekick sidewalk sideways siena
+    siesta sign significant signs silence silent silk silken silly simmer simmering simpler
+    simplicity sing singing singular sink sinner sipper sippers sipping sir siren site sitting sixth
+    sixty sizable sizzlin skies skill skills skip skipper skye skyline skyscraper slam slammer
+    slammin slap slate slather slayer sleek sleep sleeper sleepy sleeve slender slicing slick slide
+    slight slip slippery slope sloppy slurp slurping smack smacking smart smash smasher smashing
+    smear smell smidge smiling smith smoker smokestack smokin smoking smoldering smoother smother
+    snacking snap snazzy sneak snowdonia snowy snug soak soar sober socal social society socks
+    soften softer soho soil solar solid solstice somewhat somewhere son song sonic sonora sonoran
+    sons soothe sorry sort sorts sought soulful sound sounds soupy sourcing southeast southerner
+    souvenir space spare spark sparks speak speakeasy speaks specialist specialize specific specify
+    spectacle spectrum spell spend speyside sphere spheres spicier spike spill spilling spin spinner
+    spinning spirit-forward spit splendor splurge spoil spongy sport sports spotlight spout spray
+    spreadable spree springtime springy sprint spun spur squiggle squirt squishy stable stadium
+    stage stages stake stall stalls stamina stamp stampede standby standing standout stardust
+    startup starving stash stateside status steady steal steep sterling stewing sticking stiff
+    stimulating stirring stockyard stoneground stoneware stopper storage storm stormy stove stovetop
+    straightforward strain strand strands strange stranger straw streak stream streams stress
+    stretchy strewn strict striking string strings stringy stripe stroke stroll stronger structure
+    stuck stud student students studio study stuff stunner sturdy stylish suave substance subtlety
+    success successful succulence sudden sufficient sugary suggestions suite sultan sultry
+    summertime summery summit sunburst sundown sundowner sunken sunlight superfine superhero
+    supersize superstar supple supplemental supplier suppliers supporting surcharge surface surfer
+    surfside surge surprising surrender surrey surround surrounding survival survivor sussex
+    sustainability sustenance swag swamp swanky sweat sweden sweep sweeten sweeter sweetheart swell
+    swept swift swim swimmin swing swipe swirling switch switzerland swoon symbol symphony system
+    tab tablespoon tackle tacoma tad tag tahitian tailgate tailgater tailor taipei taiwan takeoff
+    takeover taking tale talent tales talk talking tame tampa tan tandem tangle tango tank tankard
+    tantalising tantalize taos taproom target tasmania tasteful taster tasters tastier taught team
+    tear tears tease teaser technique techniques teeming teeny teeth telling temper temple tempo
+    tempt tempter tend tent term terms terrace terracotta terrain territory terroir texan textural
+    thames thanksgiving theater theatre theme themselves therapy therefore thicken thief thinking
+    thinner thirsty thirteen thorn thorough thoughtful thousand thread threads threat thrice thrill
+    thriller thrilling thrive throne throw throwback throwdown thrown thumb thunder thus tibet
+    ticket tickle tidal tidbits tide tides tidewater tie ties tight tijuana timber timer timing
+    tinge tingle tingling tins tint tipsy titan titanic title toasting toddler toe toes token told
+    tomorrow tone tongs tongue-tingling took tool tools tooth toothsome topper toppers torch torino
+    tornado toronto tossing tote totem touchdown tour tourist tourne toward towards township toy
+    track tracks tractor trade trademark trader trading traffic trailblazer trailer train training
+    tranquil transform transforms translucent transparent transport transports trap trash trattoria
+    travel traveler traveling traveller travels trawler tree trees trek tremendous trend trending
+    trendy trial triangular tribal tribe tribeca tribute trick trickle tricks tricolor tricolour
+    trifecta trilogy trim triumph trolley trophy tropic tropics trouble trough truck trucker trunk
+    trusty truth trying tsunami tubular tuck tucson tulsa tumbler tundra tunnel turbo tureen turning
     turnpike tuxedo twelve-hour twig twilight twisty tycoon typhoon uber ulster umbrella umbria
     umbrian unbeaten unbelievable uncommon undeniable underground underneath understand undertone
     undertones unicorn uniform union unite unity universal universe university unknown unleash
@@ -310,12 +309,15 @@ words:
     wrath wreath wreck wrecker write written wrong wye wyoming xtra xtreme ya yacht yakima yall
     yankee yay yeah yearning yellowstone yesterday yesteryear yeti yield yields yoga yonder yosemite
     younger yourself youth youthful yuletide zap zeal zen zenith zigzag zip zippy zone zoo zoom kick
-    kicker star stack treasure fusion frosty swirl twist blossom blaze crown jewel heaven
-    legend mess killer crazy insane extreme royale emperor champion boss cowboy firehouse sizzler
-    spiral confetti cloud temptation sensation masterpiece creation pillow log nest bundle
-    chesapeake azteca washingtonian craftsmanship wimpy spooky spider bat cat fresca delite cali
-    admiral parrot critters hyderabadi lucknowi awadhi amritsari lahori bengal bangla sylheti
-    malabar andhra beiruty beiruti halabi isaan esan chiang-mai kowloon triangles triangle
+    kicker star stack treasure fusion frosty swirl twist blossom blaze crown jewel heaven legend
+    mess killer crazy insane extreme royale emperor champion boss cowboy firehouse sizzler spiral
+    confetti cloud temptation sensation masterpiece creation pillow log nest bundle chesapeake
+    azteca washingtonian craftsmanship wimpy spooky spider bat cat fresca delite cali admiral parrot
+    critters hyderabadi lucknowi awadhi amritsari lahori bengal bangla sylheti malabar andhra
+    beiruty beiruti halabi isaan esan chiang-mai kowloon triangles triangle accoutrements
+    accompaniment fixings fixins blanket baja california carolina chicago philadelphia maryland
+    kentucky memphis manhattan veracruz acapulco cancun florence napoli umami molten everything
+    saucy smothering enrobed coated angry
   vegan: vegan
   vegetarian: vegetarian meatless
   mock: mock plant-based faux fake impossible beyond gardein
@@ -360,7 +362,7 @@ words:
   blackened: blackened
   breaded: >-
     breaded crumbed breading hand-breaded country-fried southern-fried panéed paneed crumb-coated
-    brd
+    brd goujon
   battered: battered hand-battered
   crispy: crispy crunchy extra-crispy crisp-fried krispy golden-crisp
   crusted: crusted encrusted crust crunch coating crusted-with
@@ -370,7 +372,7 @@ words:
   buttered: buttered buttery butterier buttah
   loaded: loaded fully-loaded smothered
   stuffed: stuffed bharwan
-  glazed: glazed candied glazing sticky-glazed
+  glazed: glazed candied glazing sticky-glazed sticky
   marinated: marinated marinade
   caramelised: caramelised caramelized bruléed brûlée carmelized carmelised
   mashed: mashed puree purée pureed puréed
@@ -398,7 +400,7 @@ words:
   fillet: fillet filet tail
   breast: breast
   leg: leg thigh
-  strips: strips goujon
+  strips: strips
   skewers: skewers skewered
   platter: platter sampler combo combination
   balls: balls
@@ -485,37 +487,36 @@ words:
     coffees teas juices smoothies shakes on-tap draft draught wine-list by-the-glass aperitifs
     libations zero-proof spirit-free refreshments cold-drinks tipples
   filler: >-
-    aaa able about above absolute absolutely abv acapulco accent accented acclaimed accompaniment
-    according accoutrements across action actually adapted addiction addictive addition additional
-    adorned adult adventure adventurous advised affordable african after afternoon again age aged
-    ago ahead air al-dente alaska alaskan alfred all all-day all-you-can-eat allowed almost alone
-    along alpine already alsace also always am amazing amazingly amber america among amount amped
-    ample amplified ancient andalusian angry angus another antibiotic-free anyone anything aoc aop
-    apart appeal appetite appetizing applewood apply approved approx approximately are area arguably
-    arizona armed aroma aromatic around arranged arrangement array arrive art artfully artisan
-    artisanal as assembled assembly assortment asst at athens atlantic attention aussie austin
-    australian authentic authentically autumn autumnal average avg award aware away awesome baby
-    back backyard bad bag baja baker balance balanced baltic bangkok banquet bar bare barely barn
-    barrel base based basement basic basque basted batch bathed batons bavarian bay be beach beaten
-    beautiful beautifully beauty because become bed bedded been before begin beginning being beirut
-    belgium believe bell belly beloved below beneath benefit bengali berkshire beside bespoke best
-    better between beverly beware biggest birthday bistro bit bite bitesize bitter bitterness
-    bittersweet blanket blanketed blazing blend blended blessed blistered blitzed block blond blonde
-    blue blush board boat bodied body bold bolder boldly bone bone-in boneless bonus boosted booster
-    born boston both bottle bottled bottom bottomless bound bountiful bounty bowl box boxed boy
-    brand brave break breed breeze brew brewed brewery brewhouse brick briefly bright brightened
-    brightness brilliant brimming brined bring brings brittany bronze-cut bronzed brooklyn brother
-    brought brown browned bruised brushed bubbling bubbly buddy buffed buffet build build-your-own
-    built bulk bunch burly burn burning burnished burnt burst bursting business busy but butcher
-    butterflied butterfly buy by byo cabin cafe caffeine-free cage-free caged calabrian california
-    call called calling camp campfire can canadian cancun canned canyon cap capital capped captain
-    carafe carb carbonated care careful carefully carolina carried carry carryout carton carved
+    aaa able about above absolute absolutely abv accent accented acclaimed according across action
+    actually adapted addiction addictive addition additional adorned adult adventure adventurous
+    advised affordable african after afternoon again age aged ago ahead air al-dente alaska alaskan
+    alfred all all-day all-you-can-eat allowed almost alone along alpine already alsace also always
+    am amazing amazingly amber america among amount amped ample amplified ancient andalusian angus
+    another antibiotic-free anyone anything aoc aop apart appeal appetite appetizing applewood apply
+    approved approx approximately are area arguably arizona armed aroma aromatic around arranged
+    arrangement array arrive art artfully artisan artisanal as assembled assembly assortment asst at
+    athens atlantic attention aussie austin australian authentic authentically autumn autumnal
+    average avg award aware away awesome baby back backyard bad bag baker balance balanced baltic
+    bangkok banquet bar bare barely barn barrel base based basement basic basque basted batch bathed
+    batons bavarian bay be beach beaten beautiful beautifully beauty because become bed bedded been
+    before begin beginning being beirut belgium believe bell belly beloved below beneath benefit
+    bengali berkshire beside bespoke best better between beverly beware biggest birthday bistro bit
+    bite bitesize bitter bitterness bittersweet blanketed blazing blend blended blessed blistered
+    blitzed block blond blonde blue blush board boat bodied body bold bolder boldly bone bone-in
+    boneless bonus boosted booster born boston both bottle bottled bottom bottomless bound bountiful
+    bounty bowl box boxed boy brand brave break breed breeze brew brewed brewery brewhouse brick
+    briefly bright brightened brightness brilliant brimming brined bring brings brittany bronze-cut
+    bronzed brooklyn brother brought brown browned bruised brushed bubbling bubbly buddy buffed
+    buffet build build-your-own built bulk bunch burly burn burning burnished burnt burst bursting
+    business busy but butcher butterflied butterfly buy by byo cabin cafe caffeine-free cage-free
+    caged calabrian call called calling camp campfire can canadian canned canyon cap capital capped
+    captain carafe carb carbonated care careful carefully carried carry carryout carton carved
     carving case cast cast-iron castle casual catch category caught caution cave-aged cedar
     celebrate celebration cellar center center-cut centre certain certainly certified chain
     challenge chance change character charge charm cheap check cheeky cheerful chef chesapeake-bay
-    chest chewy chicago childhood chill china chipped choice choose chop chopping chosen christened
+    chest chewy childhood chill china chipped choice choose chop chopping chosen christened
     christmas chunk chunky cigar-shaped circle city classic classically clay clean clear closed
-    closely cloudy coal coarse coarsely coast coastal coated cobbled coiled coins cold-pressed
+    closely cloudy coal coarse coarsely coast coastal cobbled coiled coins cold-pressed
     collaboration collar collection color colorado colorful colossus colour colourful combine
     combined combines combining come comes comfort comforting coming commitment committed commonly
     community companion company compare competition complement complemented complete completely
@@ -542,129 +543,126 @@ words:
     easily east easter eastern easy eat eaten eating edge edible edition edward effort elegant
     elegantly element elevated elevation eleven else embellished embrace emerald emily encased
     enchanted end endless ends energy england enhanced enhancement enjoy enjoyed enjoyment
-    enlightened enlivened enough enriched enrobed entire entirely enveloped equal equally equivalent
+    enlightened enlivened enough enriched entire entirely enveloped equal equally equivalent
     eruption escape especially essence essential essentially established estate ethically europe
     european even evening evenly event eventually ever everest every everybody everyday everyone
-    everything evolution exactly exceed excellent exceptional exceptionally excited excitement
-    exciting exclusive exclusively exotic expect expedition experience experiment expert expertly
-    explore express exquisite extended extra extra-virgin extract extracted extraordinary extremely
-    extruded eye fabled fabulous face fact factory fair fairly fall fame familiar family famous
-    famously fan fancy fanned fantastic far farm farm-raised farmed farmer farmhouse farmstead
-    fashioned fast fat father fatty favored favorite favourite fe featherlight feature featured
-    features feed feel ferment fermentation fermented fest festival festive festivity few fiber
-    fibre field fifteen fifty figure fill filled filling filtered finale finally find fine finely
-    finest finger finish finished finishing fire fired fireside firm firmly first fisherman fitness
-    fix fixings fixins fizzy flair flake flaked flaky flambé flambéed flame flamed flaming flash
-    flat flattened flavor flavored flavorful flavorsome flavour flavoured flavourful flavoursome
-    flecked flight flipped floral florence floret florida flourish flower fluff fluffy fluted fly
-    foam focus fodmap folded follow followed for foraged forest forever forged forget fork form
-    formerly fortified forty found foundation fountain fourth fraction fragrant france fred
-    free-range frequently fresher freshest freshly freshness freshwater friday friend friendly from
-    front frothed frothy fruity fueled fuelled full full-bodied fully fun further fused gallon
-    garden garnish garnished garnishes gather gathering generation generous generously gentle gently
-    genuine georgia get gfa gfo gift gigantic gilded girl give given giving gladly glass glorious
-    glossy glow gluten-conscious gluten-friendly gluten-sensitive gmo gnarly go goan goes going gold
-    golden gone good goodness gooey gorgeous got grab grabbed graced grade gradual grain-fed
-    grandma grandmother grandpa granny granted grass grass-fed grated great greatest greatness
-    greece grey grizzly groovy group grove grow growler grown gs guaranteed guest guilt gulf guy
-    habit hall halved halves hammered hand hand-cut hand-dipped hand-dived hand-pulled handcrafted
-    handful handheld handled handmade handpicked hang hanoi happiest happily happiness happy harbor
-    harbour hard hardwood harmoniously harmony harvest has hat hatched have having hawaii hay head
-    health healthiest healthy heap heaped heaping hearth heartier heartland heat heated
-    heavenly heavily heavy height heirloom help helping here hereford heritage hickory hidden high
-    high-protein highest highland highlight highly hill hint his history hit holiday hollowed holy
-    home homegrown homely homestead homestyle homey honest honestly honor honoured hook hope
-    hormone-free hot hothouse hotness hotter hottest hour house houston how hr hrs hug huge hugged
-    hulled humanely hundred hunger hydration hydroponic ibu icelandic iconic icy idaho idea ideal
-    ideally igp ii iii illness imagination imagine imitated immediately immersed imported impossibly
-    impress improved incl included inclusive incorporated increase incredible incredibly indeed
-    india indicated individually indulge indulgence infamous influenced information
-    infused infusion ingredient inherited injected inner innovation insanely inspiration inspired
-    instant instantly instead institution intended intense intensely interest international
-    interpretation into introduced introducing introduction invented invention inverness invited
-    inviting ireland iron irresistible irresistibly is istanbul it ital italy item its jam-packed
-    jammed japan jar jarred jazz jersey jewelled join journey joy jug juiciest juiciness juicy july
-    junction jungle just kansas kashmiri keep keeps keg kentucky kerala keto ketogenic kettle
-    key kicked kickin kind kindly kindness king kiss kissed kitchen kneaded knife knotted know known
-    kobe kosher kyoto label lace laced lachha lacto lacto-fermented ladle lady lake laminated
-    lancashire land largely largest lashed last late lately latest lathered latin lavishly layer
-    layered layering lazy leaf leafy lean learned least leave leavened leaves left legacy legendary
-    leisurely length less let level liberally license lick life lifestyle lifted lightened lightest
-    lighthouse lightly like likely liking lily limited line line-caught linked liquid list literally
-    live lively living ll load loads loaf local locally located location locked lodge loin london
-    lonely long longest look loose loosely lot louis louisiana lounge love loved lovely lovingly low
-    lower lowest loyal lucky lukewarm lump lunchtime luscious lush luxurious luxury macerated mad
-    made madness magically magnificent maine mainly majestic major make maker makes making mama
-    mamma man managed manhattan manner many marble marbled marbling marked market married marvellous
-    maryland massaged master masterfully match matchstick matchsticks matter mature matured
-    maui maximum may maybe me meadow mean meant measured medallion mediterranean medley
-    meet meets melbourne melded mellow melt-in-your-mouth melted melting meltingly melty member
-    memorable memory memphis mention mesquite messy method meticulously mexico mi-cuit miami micro
-    mid midday middle midnight midwest might milan mild mildly mile mill million min mind mineral
-    mingled minimum mins minute minutes miscellaneous miss misted mix mixture mkt moderately modern
-    modest modification modified moist molded molten mom moment monday montana monterey-bay month
-    monthly monument mood moon more morning morsel most mostly mother motion moulded mound
-    mounted mouth mouth-watering mouthful mouthwatering move mp msc much muddled mug mulled multi
-    mumbai must my name named nana napa naples napoli napped nashville nation national native
-    natural naturally nature near nearby nearly neat neatly neck need needed neighborhood
-    neighbourhood nestled nevada new newest newly next nice nicely night nitro no-bake nobody
-    non-gmo nonfat nonna nordic norfolk normal normally north northern northwest norwegian nostalgic
-    note notes nothing nourishing nourishment now nuanced number nutrition nutritional nutritious
-    oak oaxacan obsessed obviously occasion occasionally ocean off offer offered offerings
-    officially often oh old oldest on-the-side once only oozing opal open opening opt orchard order
-    ordered ordering oregon organic organically origin original originally originated orleans osaka
-    other others our out outback outer outrageously outside outstanding oven overflowing overly
-    overnight oversized own owner pacific package packaging packed packet painted pair
-    paired pairing pairings pairs palate pale paleo pampered pan pantry papa paper-thin parched
-    parchment paris park part partially particular particularly partly partnered party passed past
-    pasteurised pasteurized pasture pasture-raised patiently patio payment pdo peak pearl peated
-    peel peeled pei per percent perfect perfected perfection perfectly perfumed perhaps
-    personally petal petit pgi philadelphia photo pick picked picture pierced pile piled
-    pillowy pinch pink piped piping piquant pit pit-smoked pitcher pitmaster pitted pkg place
-    plan planet plank plant plantation plated platinum play pleasant pleasantly please pleaser
-    pleasing pleasure pleated plenty plucked plump plunged pm pod pods point polished pool pop
-    popped popular popularized portion portioned portland position positively possibly pot pouch
-    pour poured powder powdered power practically precisely precision predominantly prefer
-    preference preferred premium prep preparation prepared prepped presentation presented preserved
-    pressed pretty previous previously price priced prickly pride primarily prime primo prince
-    private prize prized probably probiotic process procured produce produced product production
-    professional profile promo promotion prompt proof proper properly proportion protected protein
-    proud proudly provençal provence provide provided pt pub puffed pulp pumped punch punjabi
-    purchase pure purely purest purple put qty quality quarters queen queensland quest
-    question quick quickly quintessential quite rack radiant rainforest raised rally ramekin rancher
-    range rare rarely rated rather re reach readily ready real really reason receive recent recently
-    reception recipe recognized recommend recommendation recommended recreated redefined reduced
-    reduction referred refill refined refresh refreshing refreshingly refreshment refrigerated
-    regal regarded region regional regularly reheated reimagined reinvented related relax
-    relevant remarkably remember rendered rendition renowned replacement reputation require required
-    requirement reservation reserve responsibly rest restaurant rested resting result return
-    revelation revered revised revisited revolution reward ribbon rich richest richly richness
-    ridged ridiculously right rim rimmed rind ring rinsed ripe ripened ripped rippled rise rising
-    ritual river road roadhouse roasting robed robust rock rolled roman rome room root rotation
-    rough roughly round route row rub rubbed ruby rugged runny rush rustic sacred saddle safely
-    saigon saint sally salty salvation same sample samples sampling san santa sardinia satisfaction
-    satisfied satisfy satisfying satisfyingly saturated saturday saucy savor savored savory savoured
-    savoury say scalded scattered scented school scorched scored scotland scottish scrambled scratch
-    scrumptious sculpted sea sealed seamlessly seaside season seasonal seasonally seasoned seated
-    seattle second section seduction see seeded seedless seem segment segmented segments select
-    selected selection seller selling semi send sensational seoul separated separately serious
-    seriously serve served server service serving set settle several shack shaken shape shaped
-    shard share sharp sharpened sharpness shavings she shed sheet shell shelled shiny shipped
-    shocked shop shore short shot should shoulder show showered shred shredding shreds shucked
-    sicilian sicily sifted sight signature signed silky silver similar simple simplest simply since
-    sinful sinfully sip sister sit situated sixteen size sized sizzle sizzled sizzling
-    skilfully skilled skillet skillfully skin skin-on skinless skinned sky slab slathered
-    slaughtered slightly sliver slivered slow slow-simmered slowly smaller smallest smashed smeared
-    smile smoke smokey smokiness smoky smooth smoothly smoothness smothering snappy snipped snow so
-    soaked soaking socarrat soft softened softly softness sold solely solo solution some someone
-    somerset something sometimes sonoma soon soothing sophisticated sophistication sorted soul
-    source sourced sourness sous-vide south southern southwest southwestern spain sparkle sparkling
-    spear speciality specially specialty specifically specified speckled spectacular speed spent
-    spherified spiced spiciest spiciness spiked spiralized spirited splash splendid split spoon
-    spoonful spot spotted sprayed spread sprig spring sprinkle sprinkled sprinkling sprouted square
-    squeeze squeezed st staff stained stalk stalks stamped stand standard staple start started
-    starting state statement station stay steakhouse steaming steamy steeped stellar stem stemmed
-    step stick sticky still stir stirred stoked stone stop store storied story straight strained
+    evolution exactly exceed excellent exceptional exceptionally excited excitement exciting
+    exclusive exclusively exotic expect expedition experience experiment expert expertly explore
+    express exquisite extended extra extra-virgin extract extracted extraordinary extremely extruded
+    eye fabled fabulous face fact factory fair fairly fall fame familiar family famous famously fan
+    fancy fanned fantastic far farm farm-raised farmed farmer farmhouse farmstead fashioned fast fat
+    father fatty favored favorite favourite fe featherlight feature featured features feed feel
+    ferment fermentation fermented fest festival festive festivity few fiber fibre field fifteen
+    fifty figure fill filled filling filtered finale finally find fine finely finest finger finish
+    finished finishing fire fired fireside firm firmly first fisherman fitness fix fizzy flair flake
+    flaked flaky flambé flambéed flame flamed flaming flash flat flattened flavor flavored flavorful
+    flavorsome flavour flavoured flavourful flavoursome flecked flight flipped floral floret florida
+    flourish flower fluff fluffy fluted fly foam focus fodmap folded follow followed for foraged
+    forest forever forged forget fork form formerly fortified forty found foundation fountain fourth
+    fraction fragrant france fred free-range frequently fresher freshest freshly freshness
+    freshwater friday friend friendly from front frothed frothy fruity fueled fuelled full
+    full-bodied fully fun further fused gallon garden garnish garnished garnishes gather gathering
+    generation generous generously gentle gently genuine georgia get gfa gfo gift gigantic gilded
+    girl give given giving gladly glass glorious glossy glow gluten-conscious gluten-friendly
+    gluten-sensitive gmo gnarly go goan goes going gold golden gone good goodness gooey gorgeous got
+    grab grabbed graced grade gradual grain-fed grandma grandmother grandpa granny granted grass
+    grass-fed grated great greatest greatness greece grey grizzly groovy group grove grow growler
+    grown gs guaranteed guest guilt gulf guy habit hall halved halves hammered hand hand-cut
+    hand-dipped hand-dived hand-pulled handcrafted handful handheld handled handmade handpicked hang
+    hanoi happiest happily happiness happy harbor harbour hard hardwood harmoniously harmony harvest
+    has hat hatched have having hawaii hay head health healthiest healthy heap heaped heaping hearth
+    heartier heartland heat heated heavenly heavily heavy height heirloom help helping here hereford
+    heritage hickory hidden high high-protein highest highland highlight highly hill hint his
+    history hit holiday hollowed holy home homegrown homely homestead homestyle homey honest
+    honestly honor honoured hook hope hormone-free hot hothouse hotness hotter hottest hour house
+    houston how hr hrs hug huge hugged hulled humanely hundred hunger hydration hydroponic ibu
+    icelandic iconic icy idaho idea ideal ideally igp ii iii illness imagination imagine imitated
+    immediately immersed imported impossibly impress improved incl included inclusive incorporated
+    increase incredible incredibly indeed india indicated individually indulge indulgence infamous
+    influenced information infused infusion ingredient inherited injected inner innovation insanely
+    inspiration inspired instant instantly instead institution intended intense intensely interest
+    international interpretation into introduced introducing introduction invented invention
+    inverness invited inviting ireland iron irresistible irresistibly is istanbul it ital italy item
+    its jam-packed jammed japan jar jarred jazz jersey jewelled join journey joy jug juiciest
+    juiciness juicy july junction jungle just kansas kashmiri keep keeps keg kerala keto ketogenic
+    kettle key kicked kickin kind kindly kindness king kiss kissed kitchen kneaded knife knotted
+    know known kobe kosher kyoto label lace laced lachha lacto lacto-fermented ladle lady lake
+    laminated lancashire land largely largest lashed last late lately latest lathered latin lavishly
+    layer layered layering lazy leaf leafy lean learned least leave leavened leaves left legacy
+    legendary leisurely length less let level liberally license lick life lifestyle lifted lightened
+    lightest lighthouse lightly like likely liking lily limited line line-caught linked liquid list
+    literally live lively living ll load loads loaf local locally located location locked lodge loin
+    london lonely long longest look loose loosely lot louis louisiana lounge love loved lovely
+    lovingly low lower lowest loyal lucky lukewarm lump lunchtime luscious lush luxurious luxury
+    macerated mad made madness magically magnificent maine mainly majestic major make maker makes
+    making mama mamma man managed manner many marble marbled marbling marked market married
+    marvellous massaged master masterfully match matchstick matchsticks matter mature matured maui
+    maximum may maybe me meadow mean meant measured medallion mediterranean medley meet meets
+    melbourne melded mellow melt-in-your-mouth melted melting meltingly melty member memorable
+    memory mention mesquite messy method meticulously mexico mi-cuit miami micro mid midday middle
+    midnight midwest might milan mild mildly mile mill million min mind mineral mingled minimum mins
+    minute minutes miscellaneous miss misted mix mixture mkt moderately modern modest modification
+    modified moist molded mom moment monday montana monterey-bay month monthly monument mood moon
+    more morning morsel most mostly mother motion moulded mound mounted mouth mouth-watering
+    mouthful mouthwatering move mp msc much muddled mug mulled multi mumbai must my name named nana
+    napa naples napped nashville nation national native natural naturally nature near nearby nearly
+    neat neatly neck need needed neighborhood neighbourhood nestled nevada new newest newly next
+    nice nicely night nitro no-bake nobody non-gmo nonfat nonna nordic norfolk normal normally north
+    northern northwest norwegian nostalgic note notes nothing nourishing nourishment now nuanced
+    number nutrition nutritional nutritious oak oaxacan obsessed obviously occasion occasionally
+    ocean off offer offered offerings officially often oh old oldest on-the-side once only oozing
+    opal open opening opt orchard order ordered ordering oregon organic organically origin original
+    originally originated orleans osaka other others our out outback outer outrageously outside
+    outstanding oven overflowing overly overnight oversized own owner pacific package packaging
+    packed packet painted pair paired pairing pairings pairs palate pale paleo pampered pan pantry
+    papa paper-thin parched parchment paris park part partially particular particularly partly
+    partnered party passed past pasteurised pasteurized pasture pasture-raised patiently patio
+    payment pdo peak pearl peated peel peeled pei per percent perfect perfected perfection perfectly
+    perfumed perhaps personally petal petit pgi photo pick picked picture pierced pile piled pillowy
+    pinch pink piped piping piquant pit pit-smoked pitcher pitmaster pitted pkg place plan planet
+    plank plant plantation plated platinum play pleasant pleasantly please pleaser pleasing pleasure
+    pleated plenty plucked plump plunged pm pod pods point polished pool pop popped popular
+    popularized portion portioned portland position positively possibly pot pouch pour poured powder
+    powdered power practically precisely precision predominantly prefer preference preferred premium
+    prep preparation prepared prepped presentation presented preserved pressed pretty previous
+    previously price priced prickly pride primarily prime primo prince private prize prized probably
+    probiotic process procured produce produced product production professional profile promo
+    promotion prompt proof proper properly proportion protected protein proud proudly provence
+    provide provided pt pub puffed pulp pumped punch punjabi purchase pure purely purest purple put
+    qty quality quarters queen queensland quest question quick quickly quintessential quite rack
+    radiant rainforest raised rally ramekin rancher range rare rarely rated rather re reach readily
+    ready real really reason receive recent recently reception recipe recognized recommend
+    recommendation recommended recreated redefined reduced reduction referred refill refined refresh
+    refreshing refreshingly refreshment refrigerated regal regarded region regional regularly
+    reheated reimagined reinvented related relax relevant remarkably remember rendered rendition
+    renowned replacement reputation require required requirement reservation reserve responsibly
+    rest restaurant rested resting result return revelation revered revised revisited revolution
+    reward ribbon rich richest richly richness ridged ridiculously right rim rimmed rind ring rinsed
+    ripe ripened ripped rippled rise rising ritual river road roadhouse roasting robed robust rock
+    rolled roman rome room root rotation rough roughly round route row rub rubbed ruby rugged runny
+    rush rustic sacred saddle safely saigon saint sally salty salvation same sample samples sampling
+    san santa sardinia satisfaction satisfied satisfy satisfying satisfyingly saturated saturday
+    savor savored savory savoured savoury say scalded scattered scented school scorched scored
+    scotland scottish scrambled scratch scrumptious sculpted sea sealed seamlessly seaside season
+    seasonal seasonally seasoned seated seattle second section seduction see seeded seedless seem
+    segment segmented segments select selected selection seller selling semi send sensational seoul
+    separated separately serious seriously serve served server service serving set settle several
+    shack shaken shape shaped shard share sharp sharpened sharpness shavings she shed sheet shell
+    shelled shiny shipped shocked shop shore short shot should shoulder show showered shred
+    shredding shreds shucked sicilian sicily sifted sight signature signed silky silver similar
+    simple simplest simply since sinful sinfully sip sister sit situated sixteen size sized sizzle
+    sizzled sizzling skilfully skilled skillet skillfully skin skin-on skinless skinned sky slab
+    slathered slaughtered slightly sliver slivered slow slow-simmered slowly smaller smallest
+    smashed smeared smile smoke smokey smokiness smoky smooth smoothly smoothness snappy snipped
+    snow so soaked soaking socarrat soft softened softly softness sold solely solo solution some
+    someone somerset something sometimes sonoma soon soothing sophisticated sophistication sorted
+    soul source sourced sourness sous-vide south southern southwest southwestern spain sparkle
+    sparkling spear speciality specially specialty specifically specified speckled spectacular speed
+    spent spherified spiced spiciest spiciness spiked spiralized spirited splash splendid split
+    spoon spoonful spot spotted sprayed spread sprig spring sprinkle sprinkled sprinkling sprouted
+    square squeeze squeezed st staff stained stalk stalks stamped stand standard staple start
+    started starting state statement station stay steakhouse steaming steamy steeped stellar stem
+    stemmed step stick still stir stirred stoked stone stop store storied story straight strained
     streaked street strength stretch strictly strike strip stripped strong structured studded
     stunning style subject sublime submerged substantial subtle subtly succulent such suffolk
     suggest suggested suggestion suit suitable summer sumptuous sun sun-kissed sun-ripened sunday
@@ -680,24 +678,25 @@ words:
     thoroughly those though thought thoughtfully threaded through throughout thursday tickled tidy
     tied tier tiered tightly till time timeless tin tinged tingly tinned tiny tip tipped tips tired
     tm to to-go toasty today together togetherness tokyo ton tonight too top topped topping torched
-    torn toss tossed total totally touch tough tournament town tradition traditional
-    traditionally trail trained transformed tray treat treatment tri trimmed trio trip tropical true
-    truest truly trust try tsp tub tubes tucked tuesday tumble tumbleweed turn turned tuscan tuscany
-    twice twice-cooked twirl twisted type typical typically ugly uk ultimately ultra umami
-    unadorned unapologetically unbeatable unbelievably unbleached uncle uncooked uncured undeniably
-    under undercooked understated undisputed undoubtedly undressed unexpected unfiltered
-    unforgettable unfortunately unique uniquely unit unleashed unleavened unlike unlimited unmatched
-    unparalleled unpasteurised unpasteurized unpeeled unrefined unrivaled unrivalled unsalted
-    unseasoned untamed until unusual up updated upon uptown urban us usa usda use used using usual
-    usually utensils utterly vacation vacuum valley variation varied varies variety various vary
-    vast vat veiled veined velvety venice veracruz verified vermont versatile very vessel vgo
-    vibrant view village vine vine-ripened vineyard vintage virgin virginia virtually visit visually
-    vitamin vo voted wait wake wales walk wall want warmed warming warmly warmth warned warning was
-    washed washington watch watershed wave way we wedge wednesday week weekday weekend weekly weigh
-    weighing weight welcome well well-done wellness were west western wet wet-aged wharf what
-    whatever wheel when where whether which while whip whipped whirled whisked who whole whole30
-    wholesome why wicked wickedly wide widely wild wild-caught wilderness wildest wildflower wildly
-    will wilted wiltshire window winner winning winter wired wisconsin wisely wish within wonder
-    wonderful wonderfully wood wooden woodland work works world worldly worth would wow wrapped xs
-    yard year yearly yes yet york yorkshire you young youngest your yours yucatan yukon yum yummy
-    zealand zest zesty zing zingy zipped
+    torn toss tossed total totally touch tough tournament town tradition traditional traditionally
+    trail trained transformed tray treat treatment tri trimmed trio trip tropical true truest truly
+    trust try tsp tub tubes tucked tuesday tumble tumbleweed turn turned tuscan tuscany twice
+    twice-cooked twirl twisted type typical typically ugly uk ultimately ultra unadorned
+    unapologetically unbeatable unbelievably unbleached uncle uncooked uncured undeniably under
+    undercooked understated undisputed undoubtedly undressed unexpected unfiltered unforgettable
+    unfortunately unique uniquely unit unleashed unleavened unlike unlimited unmatched unparalleled
+    unpasteurised unpasteurized unpeeled unrefined unrivaled unrivalled unsalted unseasoned untamed
+    until unusual up updated upon uptown urban us usa usda use used using usual usually utensils
+    utterly vacation vacuum valley variation varied varies variety various vary vast vat veiled
+    veined velvety venice verified vermont versatile very vessel vgo vibrant view village vine
+    vine-ripened vineyard vintage virgin virginia virtually visit visually vitamin vo voted wait
+    wake wales walk wall want warmed warming warmly warmth warned warning was washed washington
+    watch watershed wave way we wedge wednesday week weekday weekend weekly weigh weighing weight
+    welcome well well-done wellness were west western wet wet-aged wharf what whatever wheel when
+    where whether which while whip whipped whirled whisked who whole whole30 wholesome why wicked
+    wickedly wide widely wild wild-caught wilderness wildest wildflower wildly will wilted wiltshire
+    window winner winning winter wired wisconsin wisely wish within wonder wonderful wonderfully
+    wood wooden woodland work works world worldly worth would wow wrapped xs yard year yearly yes
+    yet york yorkshire you young youngest your yours yucatan yukon yum yummy zealand zest zesty zing
+    zingy zipped hodo gingery figgy bejewelled unbaked coldbrewed luncheon airline plant-forward
+    tri-color speedy hospitality
