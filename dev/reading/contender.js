@@ -45,7 +45,8 @@ async function inference() {
   const { decodePhoto } = await import('../../functions/reading/photo.js');
   const { CROP_HEIGHT } = await import('../../functions/reading/text/crop.js');
   const { createTextReader } = await import('../../functions/reading/text/index.js');
-  const { detectorModel, onGrid, recogniserModel } =
+  const { onGrid } = await import('../../functions/reading/text/models/grid.js');
+  const { detectorModel, recogniserModel } =
     await import('../../functions/reading/text/models/stock.js');
   const { openSession } = await import('../../functions/reading/text/models/session.js');
   const { THREADS } = await import('../../functions/reading/text/pools.js');

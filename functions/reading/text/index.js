@@ -1,8 +1,10 @@
 import pMap from 'p-map';
+import { createExaminer } from './examiner.js';
 import { createFamiliarity } from './familiarity.js';
 import { judgeQuality } from './images.js';
 import { toPage } from './page.js';
-import { THREADS, startPools } from './pools.js';
+import { THREADS, startPool } from './pools.js';
+import { borrowMemory } from './sharing.js';
 import { survey } from './survey.js';
 import { transcribe } from './transcribe.js';
 
@@ -10,7 +12,7 @@ async function readPage(tools, photo) {
   const { view, turn, portions } = await survey(tools, photo);
   const readings = [];
   for await (const looks of portions) {
-    for (const { lattice, stock, ...reading } of await transcribe(tools, view, looks))
+    for (const { lattice, lattices, stock, ...reading } of await transcribe(tools, view, looks))
       readings.push(reading);
   }
   return toPage(readings, { photo, view, turn });
@@ -22,16 +24,20 @@ async function readPage(tools, photo) {
  * @param {{ vocabulary: { words(): Map<string, string[]> } }} options food words, to settle doubtful letters
  */
 export async function createTextReader({ vocabulary }) {
-  const pools = startPools();
+  const pool = startPool();
   const familiarity = createFamiliarity(vocabulary.words());
 
   async function read(photo, { signal } = {}) {
     // Only a few lines wait in the pool at once, so that overlapping reads take turns.
     const each = (items, work) => pMap(items, work, { concurrency: 2 * THREADS, signal });
-    const tools = { pools, each, familiarity, signal };
-    const [quality, page] = await Promise.all([judgeQuality(photo), readPage(tools, photo)]);
+    const { share, giveBack } = borrowMemory();
+    const tools = { pool, examiner: createExaminer(pool), each, share, familiarity, signal };
+    const [quality, page] = await Promise.all([
+      judgeQuality(photo),
+      readPage(tools, photo).finally(giveBack),
+    ]);
     return { ...page, quality };
   }
 
-  return { read, close: pools.close };
+  return { read, close: pool.close };
 }

@@ -6,13 +6,18 @@ import { CROP_HEIGHT, cropStrip } from './crop.js';
 import { measurePrint } from './ink.js';
 import { latticeOf, resolveDeferrals } from './lattice.js';
 import { BLANK, STOCK_LETTERS } from './letters.js';
+import { onGrid } from './models/grid.js';
 import { openSession } from './models/session.js';
+import { createHeadChooser } from './routing.js';
 
 /** Reads one line at a time on one core, which beats sharing a line among the cores. */
 
 const SURELY = 0.85;
 /** A page needs two or three heads, and every thread holds its own copy of each. */
 const OPEN_HEADS = 3;
+/** How the detector's training photos were levelled. */
+const MEANS = [124, 116, 104];
+const DEVIATION = 58;
 const WEIGHTS = new URL('../weights/', import.meta.url);
 
 async function openHead(name) {
@@ -26,14 +31,8 @@ async function openHead(name) {
   return { read, close: () => session.release() };
 }
 
-/** Features take 8 kB a frame, so they move between threads and are never copied. */
-const handOver = (result) =>
-  Piscina.move({
-    [Piscina.transferableSymbol]: [result.features.buffer],
-    [Piscina.valueSymbol]: result,
-  });
-
-const trunk = await openSession(workerData.model);
+const detector = await openSession(workerData.detector);
+const trunk = await openSession(workerData.recogniser);
 const router = await openHead('router');
 const heads = new Map();
 
@@ -54,7 +53,7 @@ async function headNamed(name) {
  * The costly step, which is the same for every script. `votes` counts the line's letters by their
  * script, or by their pose where they are not upright.
  */
-export default async function examine({ photo, strip, stretch, asColumn }) {
+export default async function examine({ photo, strip, stretch, asColumn, page, head }) {
   const lying = cropStrip(photo, strip, stretch);
   const crop = asColumn ? standUp(lying) : lying;
   const x = new ort.Tensor(crop.data, [1, 3, CROP_HEIGHT, crop.width]);
@@ -67,22 +66,33 @@ export default async function examine({ photo, strip, stretch, asColumn }) {
   }
   const stock = latticeOf(chances, (at) => STOCK_LETTERS[letters.data[at]]);
   const places = crop.places ?? stock.map((_, frame) => (frame + 0.5) / stock.length);
-  return handOver({
-    strip,
-    votes,
-    squares,
-    stock,
-    places,
-    features: features.data,
-    print: measurePrint(crop),
-  });
+  const lattices = {};
+  const names = head ? [head] : [createHeadChooser([page, { votes }])({ votes }), 'latin'];
+  for (const name of names)
+    lattices[name] ??= resolveDeferrals(await (await headNamed(name)).read(features), stock);
+  return { votes, squares, stock, lattices, places, print: measurePrint(crop) };
 }
 
-/** The lattice of an examined line in one head's script. */
-export async function spell({ head, features, stock }) {
-  const { read } = await headNamed(head);
-  const lattice = await read(
-    new ort.Tensor(features, [stock.length, features.length / stock.length]),
-  );
-  return handOver({ lattice: resolveDeferrals(lattice, stock), features });
+/** Blue, green and red planes, with the last row and column repeated past the image's edge. */
+function planesOf(image) {
+  const [width, height] = [onGrid(image.width), onGrid(image.height)];
+  const data = new Float32Array(3 * width * height);
+  for (let c = 0; c < 3; c++) {
+    for (let y = 0; y < height; y++)
+      fillRow(data, (c * height + y) * width, width, image, Math.min(y, image.height - 1), c);
+  }
+  return new ort.Tensor(data, [1, 3, height, width]);
+}
+
+function fillRow(data, at, padded, { data: pixels, width }, y, c) {
+  const mean = MEANS[c];
+  for (let x = 0, from = 3 * width * y + 2 - c; x < width; x++, from += 3)
+    data[at + x] = (pixels[from] - mean) * (1 / DEVIATION);
+  data.fill(data[at + width - 1], at + width, at + padded);
+}
+
+/** Each pixel's probability of lying in the core of a line. */
+export async function markText(image) {
+  const [map] = Object.values(await detector.run({ x: planesOf(image) }));
+  return Piscina.move(map.data);
 }

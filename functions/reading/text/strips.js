@@ -63,38 +63,52 @@ export function turned(strip, quarters) {
 /** The nearest whole number of clockwise quarter turns, 0 to 3, from one direction to another. */
 export const quartersBetween = (from, to) => Math.round((to - from) / QUARTER) & 3;
 
-/** The connected patches of the detector's map, each as the coordinates of its pixels. */
-function findBlobs({ data, width }, widening) {
-  const seen = new Uint8Array(data.length);
-  const queue = new Int32Array(data.length);
+/** Wipes the patch around `start` off the map, and lists its `pixels` in the `queue`. */
+function takePatch({ data, width }, start, queue) {
+  let score = data[start];
+  let count = 1;
+  queue[0] = start;
+  data[start] = 0;
+  for (let i = 0; i < count; i++) {
+    const at = queue[i];
+    const x = at % width;
+    for (let side = 0; side < 4; side++) {
+      const step = side & 1 ? 1 : -1;
+      if (side < 2 && (x + step < 0 || x + step === width)) continue;
+      const next = at + (side < 2 ? step : step * width);
+      if (next < 0 || next >= data.length || data[next] <= TEXT_LEVEL) continue;
+      score += data[next];
+      data[next] = 0;
+      queue[count++] = next;
+    }
+  }
+  return { pixels: queue.subarray(0, count), score: score / count };
+}
+
+function blobOf(pixels, width, widening) {
+  const xs = new Float32Array(pixels.length);
+  const ys = new Float32Array(pixels.length);
+  for (let i = 0; i < pixels.length; i++) {
+    const y = (pixels[i] / width) | 0;
+    xs[i] = (pixels[i] - y * width + 0.5) * widening;
+    ys[i] = y + 0.5;
+  }
+  return { xs, ys, ...shapeOf(xs, ys) };
+}
+
+function nextText(data, from) {
+  while (from < data.length && data[from] <= TEXT_LEVEL) from++;
+  return from;
+}
+
+/** The connected patches of the detector's map, which is used up, each as the coordinates of its pixels. */
+function findBlobs(map, widening) {
+  const queue = new Int32Array(map.data.length);
   const blobs = [];
-  let count = 0;
-  const visit = (at) => {
-    if (seen[at] || data[at] <= TEXT_LEVEL) return;
-    seen[at] = 1;
-    queue[count++] = at;
-  };
-  for (let start = 0; start < data.length; start++) {
-    count = 0;
-    visit(start);
-    let score = 0;
-    for (let i = 0; i < count; i++) {
-      const at = queue[i];
-      const x = at % width;
-      score += data[at];
-      if (x > 0) visit(at - 1);
-      if (x < width - 1) visit(at + 1);
-      if (at >= width) visit(at - width);
-      if (at + width < data.length) visit(at + width);
-    }
-    if (count < MIN_PIXELS || score / count < MIN_SCORE) continue;
-    const xs = new Float32Array(count);
-    const ys = new Float32Array(count);
-    for (let i = 0; i < count; i++) {
-      xs[i] = ((queue[i] % width) + 0.5) * widening;
-      ys[i] = Math.floor(queue[i] / width) + 0.5;
-    }
-    blobs.push({ xs, ys, score: score / count, ...shapeOf(xs, ys) });
+  for (let at = nextText(map.data, 0); at < queue.length; at = nextText(map.data, at)) {
+    const { pixels, score } = takePatch(map, at, queue);
+    if (pixels.length >= MIN_PIXELS && score >= MIN_SCORE)
+      blobs.push(blobOf(pixels, map.width, widening));
   }
   return blobs;
 }
@@ -143,17 +157,17 @@ function directionOf(blob, long) {
 function stripOf(blob, angle, scale) {
   const [cos, sin] = [Math.cos(angle), Math.sin(angle)];
   const n = blob.xs.length;
-  const along = blob.xs.map((x, i) => (x - blob.x) * cos + (blob.ys[i] - blob.y) * sin);
-  const across = blob.xs.map((x, i) => (blob.ys[i] - blob.y) * cos - (x - blob.x) * sin);
   let [from, to, u2, u4, u2v, v2] = [0, 0, 0, 0, 0, 0];
   for (let i = 0; i < n; i++) {
-    const squared = along[i] * along[i];
-    from = Math.min(from, along[i]);
-    to = Math.max(to, along[i]);
+    const along = (blob.xs[i] - blob.x) * cos + (blob.ys[i] - blob.y) * sin;
+    const across = (blob.ys[i] - blob.y) * cos - (blob.xs[i] - blob.x) * sin;
+    const squared = along * along;
+    from = Math.min(from, along);
+    to = Math.max(to, along);
     u2 += squared / n;
     u4 += (squared * squared) / n;
-    u2v += (squared * across[i]) / n;
-    v2 += (across[i] * across[i]) / n;
+    u2v += (squared * across) / n;
+    v2 += (across * across) / n;
   }
   // Least squares for across = curve * (along² - mean of along²).
   const bend = u2v / (u4 - u2 * u2);

@@ -1,5 +1,8 @@
-import { resized, rotated } from './images.js';
-import { shared } from './pools.js';
+import { pMapSkip } from 'p-map';
+import { median, sum } from '../numbers.js';
+import { detect } from './detector.js';
+import { findColumns } from './downwards.js';
+import { rotated } from './images.js';
 import { isEastAsian, pageAngle } from './routing.js';
 import { aspectOf, coveredShare, meanTilt } from './strips.js';
 
@@ -11,7 +14,7 @@ const SMALL_STRIP = 13;
 const MAX_TILT = 0.2;
 /** Enough lines to tell which way up a page is. */
 const PROBES = 12;
-/** A look takes about half a megabyte until it is read, so a huge page goes so many lines at a time. */
+/** A look's lattices take memory until it is read, so a huge page goes so many lines at a time. */
 const PORTION = 300;
 /** Narrowing a page this many times closes the gaps in widely spaced rows. */
 const SQUEEZE = 1.9;
@@ -20,18 +23,9 @@ const SQUEEZE = 1.9;
 export const detectorScale = ({ width, height }) =>
   Math.max(1 / MAX_ENLARGEMENT, Math.sqrt((width * height) / DETECTOR_PIXELS));
 
-async function detect({ pools, signal }, view, scaleX, scaleY = scaleX) {
-  signal?.throwIfAborted();
-  const image = await resized(view, view.width / scaleX, view.height / scaleY);
-  return pools.detect({
-    image,
-    scale: { x: view.width / image.width, y: view.height / image.height },
-  });
-}
-
 async function findLines(tools, view, scale) {
   const strips = await detect(tools, view, scale);
-  const usualHeight = strips.map(({ height }) => height).sort((a, b) => a - b)[strips.length >> 1];
+  const usualHeight = median(strips.map(({ height }) => height));
   return usualHeight / scale < SMALL_STRIP && scale > 1.2
     ? detect(tools, view, Math.max(1, scale / 2))
     : strips;
@@ -40,20 +34,31 @@ async function findLines(tools, view, scale) {
 /** So that the cores finish together. */
 const longestFirst = (strips) => strips.toSorted((a, b) => aspectOf(b) - aspectOf(a));
 
-const examine = ({ pools, each }, view, strips) =>
-  each(strips, (strip) => pools.examine({ photo: view, strip }));
+const examine = ({ examiner, each }, view, strips, isWanted = () => true) =>
+  each(strips, (strip) => (isWanted() ? examiner.examine({ photo: view, strip }) : pMapSkip));
 
 async function examineUpright(tools, photo) {
   const scale = detectorScale(photo);
-  const asTaken = shared(photo);
+  const asTaken = tools.share(photo);
   const strips = longestFirst(await findLines(tools, asTaken, scale));
-  const looks = await examine(tools, asTaken, strips.slice(0, PROBES));
-  const isUpright = () => Math.abs(pageAngle(looks, meanTilt(strips))) <= MAX_TILT;
-  if (isUpright()) looks.push(...(await examine(tools, asTaken, strips.slice(PROBES, PORTION))));
+  const tilt = meanTilt(strips);
+  let turn = -tilt;
+  const isUpright = () => Math.abs(turn) <= MAX_TILT;
+  const judge = (looks) => {
+    turn = -pageAngle(looks, tilt);
+    return looks;
+  };
+  // No core waits for the probes: the other lines go ahead until the probes say otherwise.
+  const looks = (
+    await Promise.all([
+      examine(tools, asTaken, strips.slice(0, PROBES)).then(judge),
+      examine(tools, asTaken, strips.slice(PROBES, PORTION), isUpright),
+    ])
+  ).flat();
+  if (isUpright()) judge(looks);
   if (isUpright()) return { view: asTaken, turn: 0, looks, rest: strips.slice(PORTION) };
 
-  const turn = -pageAngle(looks, meanTilt(strips));
-  const view = shared(await rotated(photo, turn));
+  const view = tools.share(await rotated(photo, turn));
   const straight = longestFirst(await findLines(tools, view, scale));
   return {
     view,
@@ -69,18 +74,11 @@ const isFragment = (strip) => strip.vertical || aspectOf(strip) < 1.6;
  * Chinese and Korean menus space short names out to the width of long ones. The detector then finds
  * single characters, misses some, or joins them downwards into false columns.
  */
-async function mendSpacedRows(tools, view, looks) {
-  const strips = looks.filter(isEastAsian).map(({ strip }) => strip);
-  const fragments = strips.filter(isFragment);
-  const amount = (some) => some.reduce((sum, strip) => sum + aspectOf(strip), 0);
-  const writtenDownwards = amount(strips.filter(({ vertical }) => vertical)) > amount(strips) / 2;
-  if (fragments.length < 2 || writtenDownwards) return looks;
-
+async function findSpacedRows(tools, view, old, fragments) {
   const scale = detectorScale(view);
   const fits = (row, fragment) =>
     Math.abs(Math.log(row.height / fragment.height)) < 0.6 && coveredShare(fragment, [row]) > 0;
-  const old = looks.map(({ strip }) => strip);
-  const rows = (await detect(tools, view, SQUEEZE * scale, scale)).filter(
+  return (await detect(tools, view, SQUEEZE * scale, scale)).filter(
     (row) =>
       !isFragment(row) &&
       coveredShare(
@@ -89,9 +87,23 @@ async function mendSpacedRows(tools, view, looks) {
       ) < 0.85 &&
       (fragments.some((fragment) => fits(row, fragment)) || !coveredShare(row, old)),
   );
+}
+
+/** Finds a page's East Asian lines again if they came in pieces, as rows or as columns. */
+async function mend(tools, view, looks) {
+  const strips = looks.filter(isEastAsian).map(({ strip }) => strip);
+  const fragments = strips.filter(isFragment);
+  if (fragments.length < 2) return looks;
+
+  const amount = (some) => sum(some.map(aspectOf));
+  const writtenDownwards = amount(strips.filter(({ vertical }) => vertical)) > amount(strips) / 2;
+  const old = looks.map(({ strip }) => strip);
+  const whole = writtenDownwards
+    ? await findColumns(view, old, (...sight) => detect(tools, ...sight), detectorScale(view))
+    : await findSpacedRows(tools, view, old, fragments);
   return [
-    ...looks.filter(({ strip }) => coveredShare(strip, rows) < 0.6),
-    ...(await examine(tools, view, rows)),
+    ...looks.filter(({ strip }) => coveredShare(strip, whole) < 0.6),
+    ...(await examine(tools, view, longestFirst(whole))),
   ];
 }
 
@@ -112,7 +124,7 @@ function withoutEchoes(looks) {
 export async function survey(tools, photo) {
   const { view, turn, looks, rest } = await examineUpright(tools, photo);
   async function* portions() {
-    yield withoutEchoes(rest.length ? looks : await mendSpacedRows(tools, view, looks));
+    yield withoutEchoes(rest.length ? looks : await mend(tools, view, looks));
     while (rest.length) yield examine(tools, view, rest.splice(0, PORTION));
   }
   return { view, turn, portions: portions() };

@@ -1,7 +1,6 @@
 import { createAccentWeigher } from './accents.js';
 import { decode } from './decoder.js';
 import { createFormChooser } from './han-forms.js';
-import { release } from './pools.js';
 import { createHeadChooser, poseOf } from './routing.js';
 import { aspectOf, turned } from './strips.js';
 import { toWords } from './words.js';
@@ -72,11 +71,11 @@ function retakeFor(reading, inDoubt) {
 }
 
 /** Turns the looks at a page's lines into words, each line in its own script. */
-export async function transcribe({ pools, each, familiarity }, view, looks) {
+export async function transcribe({ examiner, each, familiarity }, view, looks) {
   const spell = async (look, head) => ({
     ...look,
     head,
-    ...(await pools.spell({ head, features: look.features, stock: look.stock })),
+    lattice: await examiner.spell(look, head),
   });
   const headFor = createHeadChooser(looks);
   const spelled = await each(looks, (look) => spell(look, headFor(look)));
@@ -105,16 +104,14 @@ export async function transcribe({ pools, each, familiarity }, view, looks) {
     if (guess.known || guess.head === 'latin') return guess;
     const asLatin = read(await spell(guess, 'latin'));
     const isLatin = MIXED_WORD.test(guess.text) || (asLatin.known && asLatin.merit > guess.merit);
-    return { ...(isLatin ? asLatin : guess), features: asLatin.features };
+    return isLatin ? asLatin : guess;
   });
-
-  readings.forEach(({ features }) => release(features));
 
   const inDoubt = doubtful(readings);
   return each(readings, async (reading) => {
     const retake = retakeFor(reading, inDoubt.has(reading));
     if (!retake) return reading;
-    const look = await pools.examine({ photo: view, ...retake });
+    const look = await examiner.examine({ photo: view, ...retake });
     return better(reading, read(await spell(look, headFor(look, proven))));
   });
 }

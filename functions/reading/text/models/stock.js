@@ -16,10 +16,6 @@ const LIKELIEST = 10;
 
 const load = (path) => streamline(new Graph(readFileSync(path)));
 
-/** The detector takes sides that are multiples of this. */
-export const GRID = 32;
-export const onGrid = (side) => GRID * Math.ceil(side / GRID);
-
 /** The stock detector, which gives each pixel's probability of lying in the core of a line. */
 export const detectorModel = () => load(models.detectionPath).toBytes();
 
