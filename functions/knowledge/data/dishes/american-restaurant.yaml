@@ -519,8 +519,7 @@ dishes:
     method: grilled
     main: ground beef
     defining: iceberg lettuce 70
-    usual: ground beef 140, tomato 30, onion 14, burger sauce 20, salt 1
-    occasional: cheese
+    usual: ground beef 140, tomato 30, onion 14, salt 1, cheese 15, mayonnaise 10, ketchup 8
     names: { en: bunless burger | lettuce wrap burger | naked burger | burger bowl | burger in a bowl | low carb burger | lettuce wrapped cheeseburger | bunless cheeseburger }
 
   salmon burger:

@@ -57,7 +57,7 @@ dishes:
     like: fried chicken
     defining: cayenne 5
     usual: lard 14, brown sugar 5, bread 35, pickle 20
-    names: { en: hot chicken }
+    names: { en: hot chicken | nashville chicken }
 
   chicken fried steak:
     course: main

@@ -33,7 +33,7 @@ dishes:
     main: chicken
     usual: cilantro lime rice 160, chicken 115, black bean 105, pico de gallo 60, monterey jack 28, sour cream 35, lettuce 28, corn salsa 35, salt 1, soybean oil 2
     occasional: guacamole, chipotle mayo, taco seasoning
-    names: { en: naked burrito | taco bowl | mexican bowl }
+    names: { en: naked burrito | taco bowl | mexican bowl | burrito in a bowl }
 
   chimichanga:
     course: main

@@ -45,7 +45,7 @@ dishes:
     defining: chicken 68, breading 36
     usual: vegetable oil 15, salt 1.2
     occasional: soy protein
-    names: { en: nuggets | chicken bites | chicken fries | chicken rings | dino nuggets, es: nuggets de pollo, de: hähnchennuggets | crossies | hähnchen-crossies | chicken crossies | knusperhähnchen | hähnchen-dippers, nl: kipnuggets, pl: nuggetsy, cs: kuřecí nugety | nugetky, ru: наггетсы, uk: нагетси, bg: нъгетс | нагетс | нъгети, el: κοτομπουκιές, ar: ناجتس | ناغتس | نجتس | ناجت | نقتس, he: נאגטס | נגטס, hi: नगेट्स, th: นักเก็ต | นักเกต, id: nugget | naget | nuget, ms: nuget, zh: 炸鸡块 | 上校鸡块 | 鸡乐块, ja: チキンナゲット | ナゲット, ko: 치킨너겟 | 너겟 | 너깃 | 용가리, vi: bánh gà, it: crocchette di pollo | pepite di pollo }
+    names: { en: nuggets | chicken bites | chicken fries | chicken rings | dino nuggets | chicken minis, es: nuggets de pollo, de: hähnchennuggets | crossies | hähnchen-crossies | chicken crossies | knusperhähnchen | hähnchen-dippers, nl: kipnuggets, pl: nuggetsy, cs: kuřecí nugety | nugetky, ru: наггетсы, uk: нагетси, bg: нъгетс | нагетс | нъгети, el: κοτομπουκιές, ar: ناجتس | ناغتس | نجتس | ناجت | نقتس, he: נאגטס | נגטס, hi: नगेट्स, th: นักเก็ต | นักเกต, id: nugget | naget | nuget, ms: nuget, zh: 炸鸡块 | 上校鸡块 | 鸡乐块, ja: チキンナゲット | ナゲット, ko: 치킨너겟 | 너겟 | 너깃 | 용가리, vi: bánh gà, it: crocchette di pollo | pepite di pollo }
 
   popcorn chicken:
     course: snack
@@ -61,7 +61,7 @@ dishes:
     defining: chicken 260, seasoned flour coating 70
     usual: vegetable oil 32, salt 3
     occasional: peanut oil
-    names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung }
+    names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken | buttermilk chicken | southern style chicken | southern chicken | original recipe chicken | hot honey chicken | chicken maryland | maryland chicken | kentucky chicken, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung }
 
   mozzarella sticks:
     course: starter
@@ -94,7 +94,7 @@ dishes:
     defining: jalapeño 70, cream cheese 65
     usual: breading 50, vegetable oil 18, cheddar 15
     occasional: bacon
-    names: { en: jalapeno poppers | chili cheese bites | jalapeno bites | chilli cheese nuggets | stuffed jalapenos | jalapeno cheddar bites | jalapeno cheese bites | jalapeno cheddar poppers, es: jalapeños rellenos | jalapeños con queso | delicias de jalapeño }
+    names: { en: jalapeno poppers | chili cheese bites | jalapeno bites | chilli cheese nuggets | stuffed jalapenos | jalapeno cheddar bites | jalapeno cheese bites | jalapeno cheddar poppers | bottle caps | jalapeño bottle caps, es: jalapeños rellenos | jalapeños con queso | delicias de jalapeño }
 
   potato skins:
     course: starter
@@ -492,7 +492,7 @@ dishes:
     pieces: 10
     defining: shrimp 125
     usual: breading 55, vegetable oil 24, cocktail sauce 30, soybean oil 1.7
-    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos, pt: camarão empanado }
+    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos, pt: camarão empanado }
 
   coconut shrimp:
     course: starter

@@ -345,6 +345,7 @@ dishes:
     method: deep-fried
     defining: british sausage 95, wheat flour 22
     usual: vegetable oil 15, water 22
+    names: { en: chip shop sausage }
 
   cauliflower cheese:
     course: side

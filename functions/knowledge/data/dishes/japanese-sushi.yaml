@@ -156,7 +156,7 @@ dishes:
     defining: sushi rice 135, nori 2, salmon 55, cream cheese 35
     usual: cucumber 18, sesame 2, soy sauce 6
     occasional: avocado
-    names: { en: philly roll, ru: ролл филадельфия, uk: рол філадельфія }
+    names: { en: philly roll | alaska maki, ru: ролл филадельфия, uk: рол філадельфія }
   dragon roll:
     course: main
     pieces: 8
