@@ -10,6 +10,8 @@ const MOST_PIECES_BEFORE_A_NAME = 24;
 /** A sixth or an eighth is a slice of something whole, not a part of one portion. */
 const GREATEST_SLICE = 1 / 5;
 
+const SIZE_FIELDS = ['main', 'ofPiece', 'servings', 'withSides', 'richness'];
+
 const numberOf = (term) => term?.number ?? term?.meaning?.number;
 const isPlural = ({ lang, text }) => lang !== 'en' || /(?:s|shrimp)$/.test(text);
 const isSlice = ({ meaning, text }) => meaning?.key === 'slices' || text?.endsWith(' slice');
@@ -48,13 +50,10 @@ function readMeasure(number, unit, { near, whole }) {
 }
 
 function readSize(size, { terms, mentions }, at, whole) {
-  const { main, servings, withSides, portion, richness, fraction } = size;
+  const { portion, fraction } = size;
   if (fraction && mentions[0]?.at > at) whole.fraction ??= portion;
   const next = terms[at + 1]?.meaning;
-  whole.main ??= main;
-  whole.servings ??= servings;
-  whole.withSides ??= withSides;
-  whole.richness ??= richness;
+  for (const field of SIZE_FIELDS) whole[field] ??= size[field];
   // "Half chicken" and "large shrimp" measure the animal, not the portion.
   const ofTheAnimal = isFood(next) && next.kind === 'ingredient' && next.role === 'protein';
   if (!ofTheAnimal || mentions.length > 1) whole.portion ??= portion;

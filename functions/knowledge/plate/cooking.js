@@ -50,8 +50,10 @@ export function createCooking({ partsOfRule, servingOf }, { alone, seasoning }) 
     const unseasoned = !rule.course || UNSEASONED_COURSES.includes(course);
     if (!raw || unseasoned || (!rule.usual && isPlain(plate))) return;
     const added = [...partsOfRule(rule, OF_ITS_KIND), ...seasoningOfLead(plate, rule)];
-    const fatless = stylesOf(line).some(({ method }) => FATLESS.includes(method));
-    parts.push(...added.filter(({ food }) => !fatless || food?.key !== 'vegetable oil'));
+    // The oil that sautéing brings is all that a vegetable gets.
+    const without = lead.role === 'vegetable' ? [...FATLESS, 'pan-fried'] : FATLESS;
+    const unoiled = stylesOf(line).some(({ method }) => without.includes(method));
+    parts.push(...added.filter(({ food }) => !unoiled || food?.key !== 'vegetable oil'));
   }
 
   /** An "Asian salad" is seasoned the way that cuisine is. */

@@ -27,13 +27,13 @@ servedAs:
 # serve less.
 usualKcal:
   main:
-    { any: 660, burger: 740, sandwich: 580, sub sandwich: 720, melt: 750, wrap: 580, breakfast sandwich: 480, taco: 660, burrito: 800, quesadilla: 850, enchiladas: 950, fajitas: 1100, pizza: 950, pasta: 950, pasta dish: 950, ravioli: 900, lasagna: 950, risotto: 800, platter: 1100, skillet: 850, breakfast plate: 850, ribs: 1100, bowl: 600, pancake: 850, french toast: 850, omelette: 680, porridge: 260, yogurt: 250, fish: 540, shellfish: 540 }
+    { any: 620, burger: 720, sandwich: 550, sub sandwich: 680, melt: 750, wrap: 520, breakfast sandwich: 480, taco: 660, burrito: 750, quesadilla: 850, enchiladas: 950, fajitas: 1100, pizza: 950, pasta: 950, pasta dish: 950, ravioli: 900, lasagna: 950, risotto: 800, platter: 1100, skillet: 850, breakfast plate: 850, ribs: 1100, bowl: 600, pancake: 850, french toast: 850, omelette: 680, porridge: 260, yogurt: 250, fish: 540, shellfish: 540 }
   starter: { any: 800, platter: 1500, nachos: 1500, fries: 1100, quesadilla: 1000, sliders: 900, salad: 300 }
-  side: { any: 200, fries: 430, onion rings: 420, baked potato: 350, macaroni and cheese: 330, pasta: 350, fried rice: 400 }
+  side: { any: 190, potato: 220, corn: 160, chips: 250, vegetable: 80, legume: 150, chow mein: 400, cheese curds: 500, tots: 380, fries: 430, onion rings: 420, baked potato: 350, macaroni and cheese: 330, pasta: 350, fried rice: 400 }
   soup: { any: 300, chili con carne: 400 }
   salad: { any: 540 }
   dessert:
-    { any: 620, cake: 680, cheesecake: 800, pie: 500, cookie: 360, doughnut: 320, muffin: 460, pastry: 360, bar: 350, ice cream: 300, sorbet: 220, parfait: 250, fruit: 120 }
+    { any: 620, cake: 680, cheesecake: 800, pie: 500, cookie: 360, doughnut: 320, muffin: 460, pastry: 360, bar: 350, cone: 350, sundae: 520, empanada: 300, ice cream: 300, sorbet: 220, parfait: 250, fruit: 120 }
   snack: { any: 300 }
 outsideEnglish: 0.8
 
@@ -44,15 +44,15 @@ pull:
   recipe: { by: 0.25, atMost: 1.1 } # a dish that we know
   family: { by: 0.5, atMost: 1.4 } # "sandwich", filled in by the line
   headed: { by: 0.5, atMost: 1.4 } # no dish, but a title such as "Mains"
-  untold: { by: 0.7, atMost: 1.3, from: 0.5 } # words that we do not know, or only a flavour
+  untold: { by: 0.7, atMost: 1.3, from: 0.6 } # words that we do not know, or only a flavour
   side: { by: 0.5, atMost: 1 } # two foods on one side plate are not two servings
   plain: { by: 0, atMost: 1 } # only foods
 # A dish with nothing else in its name is a menu's plainest of that kind.
-bareName: { any: 0.95, burger: 0.8 }
+bareName: { any: 0.9, burger: 0.75, double cheeseburger: 0.85 }
 # With egg in them, or for breakfast, these are smaller.
 atBreakfast: { sandwich: 0.85, wrap: 0.75, burrito: 0.7 }
 # These have a filling of so much energy when the line names none.
-neverEmpty: [sandwich, sub sandwich, toasted sandwich, melt, wrap, bowl, skillet]
+neverEmpty: [sandwich, sub sandwich, toasted sandwich, melt, wrap, bowl, skillet, omelette]
 fillingKcal: 200
 unnamed:
   sides: { usual: 'potato 70, rice 40, vegetable 50, vegetable oil 12, salt 1' }

@@ -102,7 +102,7 @@ style:
   cheesy: { defining: cheese 15 }
   buttered: { defining: butter 6 }
   loaded: { usual: 'cheddar 15, bacon 7, sour cream 10' }
-  stuffed: { occasional: 'cheese, breadcrumbs, egg' }
+  stuffed: { usual: vegetable oil 7, occasional: 'cheese, breadcrumbs, egg' }
   glazed: { usual: sugar 6, occasional: 'butter, soy sauce' }
   marinated: { occasional: 'soy sauce, mustard' }
   caramelised: { usual: sugar 6, occasional: butter }
@@ -145,12 +145,13 @@ style:
     occasional: wheat flour, egg
     flesh: { usual: 'wheat flour 12, vegetable oil 8', occasional: 'egg, milk' }
 
-# `portion` scales the dish, and `main` only its main ingredient. `richness` is a hint that counts
+# `portion` scales the dish, `ofPiece` each counted piece, and `main` only its main ingredient.
+# `richness` is a hint that counts
 # besides either. A size that is `sectionWide` also holds when a title says it. Before a unit, a size
 # is so many `times` that unit; after a number, it is a unit of so many `grams`. An English name has
 # a size's key or its `english`, unless it is `unsaid`.
 size:
-  mini: { portion: 0.5 }
+  mini: { portion: 0.5, ofPiece: 0.6 }
   kids: { portion: 0.55, sectionWide: true, english: kids' }
   small: { portion: 0.7 }
   smaller: { portion: 0.7, sectionWide: true, unsaid: true } # seniors', lunch-sized and value menus

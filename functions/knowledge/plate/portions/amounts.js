@@ -28,7 +28,7 @@ function isQualifier({ food, phrase, at, term }) {
   if (!next) return false;
   const { unknown, meaning } = next;
   return (
-    unknown || isFood(meaning) || meaning?.noun || (meaning?.kind === 'filler' && !isDish(food))
+    unknown || isFood(meaning) || meaning?.piece || (meaning?.kind === 'filler' && !isDish(food))
   );
 }
 
@@ -46,7 +46,8 @@ export function createAmounts({ find }, { servingOf, kcalOf }, rules) {
   /** "Crab cake" is one of the recipe's "crab cakes", where a "crab cake dinner" is not. */
   function isSingular(mention) {
     const { food, term, phrase, at } = mention;
-    const isMeal = phrase.terms[at + 1]?.meaning?.withSides;
+    const next = phrase.terms[at + 1]?.meaning;
+    const isMeal = next?.withSides || next?.key === 'platter';
     if (!pieceOf(food) || term.lang !== 'en' || isMeal || isQualifier(mention)) return false;
     const word = lastWord(term.text);
     const plurals = [`${word}s`, word.replace(/y$/, 'ies')].filter((form) => form !== word);
@@ -124,10 +125,10 @@ export function createAmounts({ find }, { servingOf, kcalOf }, rules) {
     return isOne && (dish || !isQualifier(subject)) ? count : undefined;
   }
 
-  function byCount(plate, { count, grams, inches }) {
+  function byCount(plate, { count, grams, inches, ofPiece = 1 }) {
     const portions = count && !grams && !inches && plate.subject && portionsIn(plate, count);
     if (!portions || portions > MOST_PORTIONS) return false;
-    scale(ownParts(plate), portions);
+    scale(ownParts(plate), portions * ofPiece);
     return true;
   }
 

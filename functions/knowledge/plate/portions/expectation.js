@@ -1,38 +1,19 @@
-import { OCCASIONAL, isA, isAnyOf } from '../../catalog/catalog.js';
-import { isBread, isDish, isFlavour } from '../../catalog/kinship.js';
-import { ownPhrases, termsIn } from '../../line/line.js';
-import { endsUnread, isBare, tellingOf } from './telling.js';
-import { entryFor, ownParts, partsBeside, proteinOf, scale } from './weights.js';
+import { OCCASIONAL, isAnyOf } from '../../catalog/catalog.js';
+import { gramsOf, isBread, isDish, isFlavour } from '../../catalog/kinship.js';
+import { ownPhrases } from '../../line/line.js';
+import { tellingOf } from './telling.js';
+import { modestyOf, usualKcalOf } from './usual.js';
+import { ownParts, partsBeside, proteinOf, scale } from './weights.js';
 
 const LIGHTEST_SIDE = 70;
-const LIGHTEST_BASE = 120;
 
 /** Sizes a plate by what is usual for its family or course, where its line leaves that open. */
 export function createExpectation({ kcalOf, partsOfRule }, rules) {
-  /** Carbonara is of the family of pasta, and chicken in a pita of that of sandwiches. */
-  function typicalKcalOf(plate) {
-    const { dish, lead, parts, course, line } = plate;
-    const table = rules.usualKcal[course] ?? {};
-    const isPasta = parts.some(({ food, grams }) => grams > LIGHTEST_BASE && isA(food, 'pasta'));
-    const ofFamily =
-      entryFor(table, dish ?? lead) ||
-      (isPasta && table.pasta) ||
-      (lead && isBread(lead) && table.sandwich);
-    const typical = (!endsUnread(plate) && ofFamily) || table.any;
-    return line.lang === 'en' ? typical : typical * rules.outsideEnglish;
-  }
-
   /** "The Xyzzy" under "Sandwiches" has something in it. */
   const isEmpty = ({ dish, namedFoods }) =>
     dish?.generic &&
     isAnyOf(dish, rules.neverEmpty) &&
     namedFoods.every((food) => food.generic || isBread(food) || isFlavour(food));
-
-  const isForBreakfast = ({ line, namedFoods }) =>
-    namedFoods.some((food) => isA(food, 'egg') || isA(food, 'scrambled eggs')) ||
-    termsIn([...ownPhrases(line), ...line.section]).some(
-      ({ heading }) => heading?.key === 'breakfast',
-    );
 
   /** Adds energy of a kind that the line does not name. Its foods give only low warnings. */
   function addUnnamed({ parts }, rule, kcal) {
@@ -55,16 +36,13 @@ export function createExpectation({ kcalOf, partsOfRule }, rules) {
     if (telling === 'untold' && isEmpty(plate))
       addUnnamed(plate, rules.unnamed.filling, rules.fillingKcal);
     const own = ownParts(plate);
-    scale(own, rules.servedAs[plate.ownCourse]?.[plate.course]);
-    const [kcal, typical] = [kcalOf(own), typicalKcalOf(plate)];
+    const served = rules.servedAs[plate.ownCourse]?.[plate.course] ?? 1;
+    scale(own, Math.max(served, Math.min(1, LIGHTEST_SIDE / gramsOf(own))));
+    const [kcal, typical] = [kcalOf(own), usualKcalOf(plate, rules)];
     if (!typical || kcal === 0) return;
     const { by, atMost, from = 0 } = rules.pull[telling];
     const drawn = Math.max(kcal, from * typical) ** (1 - by) * typical ** by;
-    const bare = isBare(plate) ? (entryFor(rules.bareName, plate.dish) ?? rules.bareName.any) : 1;
-    const early =
-      (plate.dish?.generic && isForBreakfast(plate) && entryFor(rules.atBreakfast, plate.dish)) ||
-      1;
-    const expected = drawn * bare * early;
+    const expected = drawn * modestyOf(plate, rules);
     scale(own, Math.min(atMost, expected / kcal));
     const missing = expected - kcalOf(plate.parts);
     if (from > 0 && missing >= rules.leastUnnamedKcal) addUnnamed(plate, unnamedIn(plate), missing);

@@ -43,10 +43,12 @@ export function tellingOf(plate) {
   const unread = termsIn(line.name).some(
     ({ unknown, meaning }) => unknown || meaning?.key === 'vague',
   );
-  const unfilled = mentionsIn(line.name).every(({ food }) => dish && food.role === 'starch');
+  const unfilled =
+    !isBare(plate) &&
+    mentionsIn(line.name).every(({ food }) => dish && (food === dish || food.role === 'starch'));
   if (unread || unfilled || namesOnlyAFlavour(plate)) return 'untold';
   if (dish || (course === 'main' && lead && isBread(lead))) return 'family';
-  if (course === 'side') return 'side';
+  if (heading?.course === 'side') return 'side';
   const isHeaded = ['main', 'starter'].includes(heading?.course);
   return isHeaded && !namesOnlyItsSubject(plate, addsNothing) ? 'headed' : 'plain';
 }
