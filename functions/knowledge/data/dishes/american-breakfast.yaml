@@ -55,7 +55,7 @@ dishes:
     main: bacon
     defining: egg 55
     usual: english muffin 62, american cheese 20, bacon 20, butter 7
-    names: { en: egg sandwich | egg muffin | egg and cheese | egg and cheese muffin | bec | brekkie roll | brekky roll | egg and cheese sandwich | breakfast bagel | breakfast croissant | breakfast melt | breakfast toastie | breakfast slider | breakfast panini }
+    names: { en: egg sandwich | egg muffin | egg and cheese | egg and cheese muffin | bec | brekkie roll | brekky roll | egg and cheese sandwich | breakfast bagel | breakfast croissant | breakfast melt | breakfast toastie | breakfast panini }
 
   sausage muffin:
     course: main
@@ -113,10 +113,11 @@ dishes:
   hash browns:
     course: side
     method: pan-fried
+    pieces: 2
     defining: potato 120
     usual: vegetable oil 13, salt 0.5
     occasional: butter, wheat flour, soybean oil
-    names: { en: hash brown | hashbrowns | hashbrown | hash rounds | potato rounds | hash brown patty | hash brown bites, ru: хашбраун, zh: 薯饼, ja: ハッシュドポテト, ko: 해시브라운 | 해쉬브라운 | 해쉬포테이토 | 맛감자 | 해쉬감자 | 해시포테이토 }
+    names: { en: hash brown | hashbrowns | hashbrown | hash rounds | potato rounds | hash brown bites, ru: хашбраун, zh: 薯饼, ja: ハッシュドポテト, ko: 해시브라운 | 해쉬브라운 | 해쉬포테이토 | 맛감자 | 해쉬감자 | 해시포테이토 }
 
   hash brown casserole:
     course: side
@@ -248,3 +249,30 @@ dishes:
     defining: flour tortilla 55, egg 60, american cheese 20
     usual: pan spray 0.3
     names: { en: egg cheese wrap }
+
+  scramble:
+    like: omelette
+    generic: true
+    usual: cheese 20
+    names: { en: scrambler | egg scramble }
+
+  short stack:
+    like: pancake
+    pieces: 2
+    defining: pancake batter 150
+    usual: syrup 30, butter 8
+
+  hash brown patty:
+    course: side
+    method: deep-fried
+    pieces: 1
+    defining: chipped potato 50
+    usual: vegetable oil 7, salt 0.3
+    occasional: wheat flour, soybean oil
+
+  breakfast slider:
+    course: snack
+    pieces: 1
+    main: bacon
+    defining: egg 45, burger bun 32
+    usual: american cheese 12, bacon 9

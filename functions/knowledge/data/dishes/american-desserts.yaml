@@ -101,7 +101,7 @@ dishes:
     defining: wheat flour 27, butter 24, sugar 28, egg 24
     usual: pan spray 0.3
     occasional: almond, soy lecithin
-    names: { en: loaf cake | butter cake | bundt cake | madeira cake | bundt, es: panqué | sobao | sobaos, fr: quatre-quarts, de: sandkuchen | rührkuchen, ja: パウンドケーキ, ko: 파운드케이크 | 파운드케익, zh: 磅蛋糕, it: ciambellone | plumcake | torta paradiso | torta margherita }
+    names: { en: loaf cake | bundt cake | madeira cake | bundt, es: panqué | sobao | sobaos, fr: quatre-quarts, de: sandkuchen | rührkuchen, ja: パウンドケーキ, ko: 파운드케이크 | 파운드케익, zh: 磅蛋糕, it: ciambellone | plumcake | torta paradiso | torta margherita }
 
   coffee cake:
     course: dessert
@@ -283,7 +283,7 @@ dishes:
     like: doughnut
     defining: pastry cream 28, ganache 14
     usual: icing 0
-    names: { en: boston cream donut | custard doughnut | long john, pt: lua de mel }
+    names: { en: boston cream donut | custard doughnut | long john | boston creme, pt: lua de mel }
 
   cake doughnut:
     course: dessert
@@ -497,6 +497,7 @@ dishes:
     defining: sponge 70, butter 18
     usual: cream cheese 32, powdered sugar 30, egg 12
     occasional: pecan
+    names: { en: butter cake }
 
   italian cream cake:
     course: dessert
@@ -535,7 +536,7 @@ dishes:
     generic: true
     defining: shortcrust pastry 52
     usual: fruit filling 50, sugar 5, soybean oil 2
-    names: { en: fried pie | pop tart | toaster pastry }
+    names: { en: fried pie | pop tart | toaster pastry | fried apple pie | fried cherry pie | fried peach pie }
 
   fruit buckle:
     course: dessert

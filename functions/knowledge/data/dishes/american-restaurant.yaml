@@ -46,8 +46,8 @@ dishes:
   thai chicken salad:
     course: salad
     main: chicken breast
-    defining: cabbage 90, chicken breast 110
-    usual: lettuce 70, carrot 30, thai peanut dressing 50, edamame 25, wonton strips 14
+    defining: cabbage 135, chicken breast 170
+    usual: lettuce 105, carrot 46, thai peanut dressing 75, edamame 38, wonton strips 21
     occasional: cashew, sesame, fish sauce
     names: { en: thai crunch salad | thai chopped salad }
 
@@ -744,7 +744,7 @@ dishes:
     defining: chicken breast 130
     usual: vegetable oil 4, salt 1.5
     occasional: soy sauce, butter
-    names: { en: grilled tenders | grilled nuggets | grilled chicken nuggets | blackened tenders | blackened chicken tenders | naked tenders | grilled chicken bites }
+    names: { en: grilled tenders | blackened tenders | blackened chicken tenders | naked tenders | grilled chicken bites | grilled chicken strips | grilled strips }
 
   chicken scampi:
     like: shrimp scampi
@@ -879,3 +879,8 @@ dishes:
     usual: milk chocolate 20
     occasional: almond, peanut
     names: { en: choc ice }
+
+  grilled chicken nuggets:
+    like: grilled chicken tenders
+    pieces: 10
+    names: { en: grilled nuggets }

@@ -86,8 +86,8 @@ dishes:
   club sandwich:
     course: main
     main: deli turkey
-    defining: bread 110
-    usual: deli turkey 75, bacon 28, lettuce 20, tomato 40, mayonnaise 24, dough improver 0.5, cheese 22
+    defining: bread 105
+    usual: deli turkey 70, bacon 26, lettuce 19, tomato 38, mayonnaise 23, dough improver 0.5, cheese 21
     occasional: ham, egg
     names: { en: club | turkey club | clubhouse sandwich | triple decker, ru: клаб-сэндвич, uk: клаб-сендвіч, bg: клуб сандвич, el: κλαμπ σάντουιτς, tr: kulüp sandviç, ar: كلوب ساندويتش | كلوب ساندويش | كلوب, hi: क्लब सैंडविच, th: คลับแซนด์วิช, zh: 总汇三明治 | 公司三文治, ja: クラブハウスサンド, ko: 클럽샌드위치, he: קלאב סנדוויץ' }
 
@@ -100,8 +100,8 @@ dishes:
   grilled cheese:
     course: main
     method: pan-fried
-    defining: bread 90, cheddar 70
-    usual: butter 18, dough improver 0.5
+    defining: bread 85, cheddar 65
+    usual: butter 17, dough improver 0.5
     occasional: mayonnaise
     names: { en: grilled cheese sandwich | cheese toastie | toasted cheese | cheese melt, pt: queijo quente }
 
@@ -238,6 +238,7 @@ dishes:
     course: main
     method: grilled
     main: frankfurter
+    pieces: 1
     defining: hot dog bun 55, frankfurter 75
     usual: ketchup 14, mustard 8, onion 10
     occasional: mayonnaise, pickle relish

@@ -90,6 +90,7 @@ dishes:
   fried catfish:
     course: main
     method: deep-fried
+    pieces: 3
     defining: catfish 200
     usual: cornmeal 36, seasoned flour coating 22, vegetable oil 30, tartar sauce 35, salt 0.5
     names: { en: catfish basket | catfish nuggets }
@@ -113,8 +114,8 @@ dishes:
     course: side
     method: deep-fried
     pieces: 5
-    defining: cornmeal 42
-    usual: wheat flour 18, buttermilk 32, egg 12, onion 12, vegetable oil 17, sugar 4, salt 1, dough improver 0.5
+    defining: cornmeal 32
+    usual: wheat flour 14, buttermilk 25, egg 9, onion 9, vegetable oil 13, sugar 3, salt 0.8, dough improver 0.4
     names: { en: hushpuppies | hush puppy }
 
   fried green tomatoes:
@@ -127,6 +128,7 @@ dishes:
   fried okra:
     course: side
     method: deep-fried
+    pieces: 20
     defining: okra 105
     usual: cornmeal 20, seasoned flour coating 20, vegetable oil 18
 
@@ -194,8 +196,8 @@ dishes:
     course: dessert
     method: baked
     main: peach
-    defining: peach 130
-    usual: wheat flour 38, sugar 42, butter 24, milk 22, pan spray 0.3
+    defining: peach 155
+    usual: wheat flour 45, sugar 50, butter 28, milk 26, pan spray 0.4
     occasional: egg, pecan, ice cream
     names: { en: cobbler }
 
@@ -296,3 +298,28 @@ dishes:
     method: deep-fried
     defining: chicken liver 190, seasoned flour coating 65
     usual: vegetable oil 26, salt 1
+
+  fried chicken breast:
+    course: main
+    method: deep-fried
+    pieces: 1
+    defining: chicken breast 150, seasoned flour coating 38
+    usual: vegetable oil 14, salt 2
+    occasional: peanut oil
+
+  fried chicken thigh:
+    course: main
+    method: deep-fried
+    pieces: 1
+    defining: chicken thigh 95, seasoned flour coating 28
+    usual: vegetable oil 8, salt 1.3
+    occasional: peanut oil
+
+  fried drumstick:
+    course: snack
+    method: deep-fried
+    pieces: 1
+    defining: chicken leg 55, seasoned flour coating 15
+    usual: vegetable oil 6, salt 0.7
+    occasional: peanut oil
+    names: { en: fried chicken drumstick | fried chicken leg }

@@ -96,7 +96,7 @@ dishes:
   chips and salsa:
     course: starter
     method: deep-fried
-    defining: tortilla chips 105, salsa roja 110
+    defining: tortilla chips 125, salsa roja 130
     names: { en: chips & salsa | salsa and chips, es: totopos con salsa }
 
   chips and queso:

@@ -50,6 +50,7 @@ dishes:
   popcorn chicken:
     course: snack
     method: deep-fried
+    pieces: 16
     defining: chicken breast 105, seasoned flour coating 50
     usual: vegetable oil 22
     names: { en: chicken poppers | chicken popcorn, zh: 鸡米花, ko: 팝콘치킨 | 치킨팝 | 치킨볼, vi: gà viên | gà popcorn | gà lắc, ar: بوب كورن دجاج, hi: चिकन पॉपकॉर्न, th: ไก่ป๊อป | ไก่ป๊อบ, id: ayam popcorn | ayam pokpok | pokpok, ms: ayam popcorn | popcorn ayam }
@@ -69,12 +70,12 @@ dishes:
     pieces: 8
     defining: mozzarella 125, breading 65
     usual: vegetable oil 21, tomato sauce 65
-    names: { en: cheese sticks | fried mozzarella | mozzarella dippers | mozz sticks | mozza sticks | mozzarella bites | mozzarella wedges | mozzarella stix | cheese stix | mozzarella cheese sticks | mozzarella planks | mozzarella triangles | mozzarella logs | mozzarella moons, es: palitos de queso | dedos de queso | palitos de mozzarella | fingers de queso | fingers de mozzarella, pt: palitos de queijo, ru: сырные палочки, ar: أصابع الموزاريلا | موزاريلا ستيكس | أصابع موزاريلا | موتزاريلا ستيكس, th: ชีสสติ๊ก | ชีสบอล | ชีสทอด, zh: 芝士条, ja: モッツァレラスティック, ko: 치즈스틱, uk: сирні палички, bg: моцарела пръчици | пръчици моцарела | кашкавалени пръчици, el: στικς μοτσαρέλας, he: אצבעות מוצרלה, hi: चीज़ स्टिक | चीज़ बॉल, vi: phô mai que | phomai que | phô mai viên | phô mai chiên, cs: mozzarellové tyčinky | sýrové tyčinky }
+    names: { en: cheese sticks | fried mozzarella | mozzarella dippers | mozz sticks | mozza sticks | mozzarella bites | mozzarella wedges | mozzarella stix | cheese stix | mozzarella cheese sticks | mozzarella planks | mozzarella triangles | mozzarella logs | mozzarella moons | fried cheese wedges | cheese wedges, es: palitos de queso | dedos de queso | palitos de mozzarella | fingers de queso | fingers de mozzarella, pt: palitos de queijo, ru: сырные палочки, ar: أصابع الموزاريلا | موزاريلا ستيكس | أصابع موزاريلا | موتزاريلا ستيكس, th: ชีสสติ๊ก | ชีสบอล | ชีสทอด, zh: 芝士条, ja: モッツァレラスティック, ko: 치즈스틱, uk: сирні палички, bg: моцарела пръчици | пръчици моцарела | кашкавалени пръчици, el: στικς μοτσαρέλας, he: אצבעות מוצרלה, hi: चीज़ स्टिक | चीज़ बॉल, vi: phô mai que | phomai que | phô mai viên | phô mai chiên, cs: mozzarellové tyčinky | sýrové tyčinky }
 
   onion rings:
     course: side
     method: deep-fried
-    pieces: 8
+    pieces: 10
     defining: onion 95, wheat flour 42
     usual: vegetable oil 31, breadcrumbs 15, water 28, milk 8, salt 1.5
     occasional: egg, beer
@@ -91,8 +92,8 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 6
-    defining: jalapeño 70, cream cheese 65
-    usual: breading 50, vegetable oil 18, cheddar 15
+    defining: jalapeño 60, cream cheese 55
+    usual: breading 41, vegetable oil 15, cheddar 12
     occasional: bacon
     names: { en: jalapeno poppers | chili cheese bites | jalapeno bites | chilli cheese nuggets | stuffed jalapenos | jalapeno cheddar bites | jalapeno cheese bites | jalapeno cheddar poppers | bottle caps | jalapeño bottle caps, es: jalapeños rellenos | jalapeños con queso | delicias de jalapeño }
 
@@ -107,6 +108,7 @@ dishes:
   fried pickles:
     course: starter
     method: deep-fried
+    pieces: 12
     defining: pickle 140, seasoned flour coating 55
     usual: vegetable oil 34, ranch dressing 45
     names: { en: frickles | fried pickle chips | fried dill pickles | pickle fries }
@@ -114,6 +116,7 @@ dishes:
   fried mushrooms:
     course: starter
     method: deep-fried
+    pieces: 12
     defining: mushroom 150
     usual: breading 60, vegetable oil 25, ranch dressing 40
     names: { en: breaded mushrooms, cs: smažené žampiony, de: gebackene champignons | gebackene champignonköpfe, pl: pieczarki panierowane }
@@ -129,8 +132,8 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 6
-    defining: macaroni and cheese 150, breading 45
-    usual: vegetable oil 20
+    defining: macaroni and cheese 130, breading 38
+    usual: vegetable oil 17
     names: { en: fried mac and cheese | macaroni cheese bites | mac n cheese bites | mac bites | mac and cheese balls | fried macaroni and cheese | macaroni and cheese bites }
 
   spinach artichoke dip:
@@ -139,7 +142,7 @@ dishes:
     defining: spinach 60, artichoke 55, cream cheese 65
     usual: parmesan 20, sour cream 35, mozzarella 25, tortilla chips 115, bechamel 50
     occasional: mayonnaise, soybean oil
-    names: { en: spinach and artichoke dip | spinach dip | artichoke dip | spin dip | spinach queso | spinach cheese dip | artichoke spinach dip | artichoke and spinach dip }
+    names: { en: spinach and artichoke dip | spinach dip | artichoke dip | spin dip | spinach queso | spinach cheese dip | artichoke spinach dip | artichoke and spinach dip | spinach queso dip }
 
   buffalo chicken dip:
     course: starter
@@ -192,8 +195,8 @@ dishes:
     course: starter
     method: baked
     pieces: 5
-    defining: mushroom 150
-    usual: cream cheese 40, parmesan 15, breadcrumbs 18, butter 10, salt 0.5
+    defining: mushroom 170
+    usual: cream cheese 46, parmesan 17, breadcrumbs 21, butter 11, salt 0.6
     occasional: crab, sausage, egg
     names: { es: champiñones rellenos, de: gefüllte champignons }
 
@@ -210,7 +213,7 @@ dishes:
     course: starter
     method: deep-fried
     usual: mozzarella sticks 130, chicken tenders 140, onion rings 100, buffalo wings 130, ranch dressing 40
-    names: { en: appetizer platter | combo appetizer }
+    names: { en: appetizer platter | combo appetizer | appetizer trio | appetizer combo | starter sampler | starter platter | app sampler }
 
   southwest egg rolls:
     course: starter

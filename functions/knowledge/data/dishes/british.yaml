@@ -437,8 +437,8 @@ dishes:
   bread pudding:
     course: dessert
     method: baked
-    defining: bread 70, egg 38, milk 85
-    usual: cream 35, sugar 30, butter 16, raisin 14, dough improver 0.5
+    defining: bread 80, egg 44, milk 100
+    usual: cream 41, sugar 35, butter 19, raisin 16, dough improver 0.6
     occasional: pecan, bourbon
     names: { en: bread and butter pudding, es: budín de pan | capirotada, de: ofenschlupfer | scheiterhaufen, cs: žemlovka, ms: puding roti }
 

@@ -359,8 +359,8 @@ dishes:
   steak frites:
     course: main
     method: grilled
-    defining: sirloin 200, french fries 200
-    usual: garlic butter 16
+    defining: sirloin 230, french fries 230
+    usual: garlic butter 18
     occasional: bearnaise
     names: { en: steak and chips | steak and fries, fr: entrecôte frites }
 

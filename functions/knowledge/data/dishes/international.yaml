@@ -46,7 +46,7 @@ dishes:
     defining: bread 100
     usual: lettuce 15, tomato 30, butter 4, mayonnaise 15, dough improver 0.5, salt 0.8
     occasional: cheese, mustard
-    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | stacker | dagwood | sand | sandwch | sndw, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo, fr: sandwich, it: panino | tramezzino | panuozzo, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
+    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo, fr: sandwich, it: panino | tramezzino | panuozzo, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
 
   toasted sandwich:
     course: main
@@ -77,6 +77,7 @@ dishes:
     course: main
     method: grilled
     main: ground beef
+    pieces: 1
     generic: true
     defining: burger bun 80
     usual: ground beef 120, lettuce 15, tomato 25, onion 12, pickle 12, butter 3, mayonnaise 10, ketchup 8
@@ -142,11 +143,12 @@ dishes:
     generic: true
     defining: pancake batter 220
     usual: syrup 35, butter 10, sugar syrup 40
-    names: { en: buttermilk pancakes | hotcakes | short stack | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen, pt: panqueca, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar, pl: racuchy | placuszki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες, tr: pankek, ar: بان كيك | بانكيك, he: פנקייק, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
+    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen, pt: panqueca, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar, pl: racuchy | placuszki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες, tr: pankek, ar: بان كيك | بانكيك, he: פנקייק, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
 
   crepe:
     course: dessert
     method: pan-fried
+    pieces: 1
     generic: true
     defining: crepe batter 140
     usual: butter 10, sugar 8
@@ -155,6 +157,7 @@ dishes:
   waffle:
     course: dessert
     method: baked
+    pieces: 1
     generic: true
     defining: pancake batter 160
     usual: butter 16, syrup 30
@@ -243,7 +246,7 @@ dishes:
     method: boiled
     main: oats
     generic: true
-    usual: oats 45, milk 170, water 80, sugar 8
+    usual: oats 40, milk 150, water 70, sugar 7
     occasional: butter, almond, walnut
     names: { en: oatmeal | steel cut oatmeal | hot cereal | gruel | oat pot | proats | baked oats | baked oatmeal, es: gachas, fr: porridge | bouillie, it: porridge, de: haferbrei | brei, pt: mingau | papa de aveia, nl: pap | havermoutpap, sv: gröt, pl: owsianka, cs: kaše, ru: каша | овсянка, uk: каша | вівсянка | тетеря, bg: каша, el: χυλός, tr: yulaf lapası, ar: عصيدة, he: דייסה, th: โจ๊กข้าวโอ๊ต, vi: cháo yến mạch, id: bubur gandum, ms: bubur oat, zh: 燕麦粥, ja: オートミール, ko: 오트밀 }
 
@@ -313,7 +316,7 @@ dishes:
     generic: true
     usual: egg 110, bacon 30, toast 65, hash browns 100, butter 8, pan spray 0.3
     occasional: sausage, cheese
-    names: { en: big breakfast | american breakfast | breakfast platter | all day breakfast | classic breakfast | bacon and eggs | lumberjack breakfast | country breakfast | farmer's breakfast | breakfast combo | breakfast sampler | breakfast special | brekkie | brekky | two egg breakfast, es: desayuno americano | desayuno completo, de: frühstücksteller, ja: モーニングセット }
+    names: { en: big breakfast | american breakfast | breakfast platter | all day breakfast | classic breakfast | bacon and eggs | lumberjack breakfast | country breakfast | farmer's breakfast | breakfast combo | breakfast sampler | breakfast special | brekkie | brekky | two egg breakfast | hearty breakfast | light breakfast | small breakfast | large breakfast | egg breakfast | deluxe breakfast | ultimate breakfast | house breakfast | big brunch, es: desayuno americano | desayuno completo, de: frühstücksteller, ja: モーニングセット }
 
   continental breakfast:
     course: main
@@ -327,14 +330,14 @@ dishes:
     defining: egg 120
     usual: butter 10, milk 16, salt 0.4
     occasional: cream, soybean oil
-    names: { en: scramble | scrambler | two scrambled | three scrambled, es: huevos revueltos | revuelto, fr: œufs brouillés | brouillade, it: uova strapazzate, de: rührei | eierspeise, pt: ovos mexidos, nl: roerei, sv: äggröra, pl: jajecznica, cs: míchaná vejce | míchaná vajíčka, ru: скрэмбл | яичница-болтунья, uk: скрембл, bg: бъркани яйца, el: αυγά σκραμπλ, ar: بيض مخفوق | سكرامبل, he: ביצה מקושקשת | מקושקשת, th: ไข่คน, vi: trứng bác, id: telur orak-arik | orak arik | orak arik telur | telor orak arik, zh: 美式炒蛋, ja: スクランブルエッグ, ko: 스크램블에그 | 스크램블 | 에그스크램블 | 스크럼블, ms: telur hancur, tr: çırpılmış yumurta }
+    names: { en: two scrambled | three scrambled, es: huevos revueltos | revuelto, fr: œufs brouillés | brouillade, it: uova strapazzate, de: rührei | eierspeise, pt: ovos mexidos, nl: roerei, sv: äggröra, pl: jajecznica, cs: míchaná vejce | míchaná vajíčka, ru: скрэмбл | яичница-болтунья, uk: скрембл, bg: бъркани яйца, el: αυγά σκραμπλ, ar: بيض مخفوق | سكرامبل, he: ביצה מקושקשת | מקושקשת, th: ไข่คน, vi: trứng bác, id: telur orak-arik | orak arik | orak arik telur | telor orak arik, zh: 美式炒蛋, ja: スクランブルエッグ, ko: 스크램블에그 | 스크램블 | 에그스크램블 | 스크럼블, ms: telur hancur, tr: çırpılmış yumurta }
 
   fried egg:
     course: side
     method: pan-fried
     pieces: 1
-    defining: egg 55
-    usual: vegetable oil 5
+    defining: egg 44
+    usual: vegetable oil 4
     occasional: butter, soybean oil
     names: { en: sunny side up | eggs over easy | over easy | over medium | over hard, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla, fr: œuf au plat, it: uovo al tegamino | alla bismarck, de: spiegelei, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья, uk: яєчня, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
 
@@ -441,7 +444,7 @@ dishes:
 
   charcuterie board:
     course: starter
-    usual: prosciutto 45, salami 50, coppa 30, bread 60, pickle 20, olive 20
+    usual: prosciutto 60, salami 65, coppa 40, bread 80, pickle 27, olive 27
     occasional: cheese, mortadella, mustard, walnut
     names: { en: charcuterie plate | meat board | butcher's board | grazing board | grazing platter | salumi board, es: tabla de embutidos | tabla de ibéricos | picada, fr: planche de charcuterie | assiette de charcuterie | planche, it: tagliere di salumi | tagliere | affettati misti, de: wurstplatte | aufschnittplatte, pt: tábua de enchidos, sv: charkbricka, pl: deska wędlin, ru: мясная тарелка | мясная нарезка, bg: плато колбаси | сухи мезета, ja: シャルキュトリー, cs: uzeninové prkénko | řeznické prkénko }
 

@@ -234,8 +234,8 @@ dishes:
   minestrone:
     course: soup
     method: boiled
-    defining: vegetable 110
-    usual: vegetable stock 170, borlotti bean 45, tomato 50, ditalini 35, celery 14, olive oil 9, parmesan 6, salt 1.5
+    defining: vegetable 80
+    usual: vegetable stock 125, borlotti bean 33, tomato 36, ditalini 25, celery 10, olive oil 7, parmesan 4, salt 1.1
     occasional: pesto
     names: { en: minestrone soup, ru: минестроне, he: מינסטרונה, zh: 意式蔬菜汤, ja: ミネストローネ, ko: 미네스트로네 }
 

@@ -164,3 +164,7 @@ dishes:
     defining: tea 330, milk 100
     usual: creamer 18, sugar 28
     names: { ar: شاي بالحليب | شاي حليب, th: ชานม, vi: trà sữa, id: teh susu, ms: teh susu, zh: 奶茶 | 奶绿 | 奶青 | 鲜奶茶, ja: ミルクティー | ロイヤルミルクティー, ko: 밀크티 }
+
+  chicken fried rice:
+    like: fried rice
+    defining: chicken 80

@@ -112,8 +112,8 @@ dishes:
     course: main
     method: pan-fried
     main: beef
-    defining: sour cream 75
-    usual: beef 160, mushroom 52, onion 42, butter 15, wheat flour 7, beef stock 50, mustard 4, salt 1
+    defining: sour cream 85
+    usual: beef 185, mushroom 60, onion 49, butter 17, wheat flour 8, beef stock 60, mustard 5, salt 1.2
     occasional: egg noodles, worcestershire sauce
     names: { en: stroganoff, pl: strogonow, ru: бефстроганов | строганов | по-строгановски, uk: бефстроганов, bg: бьоф строганов, tr: straganof, ar: ستروجانوف, he: סטרוגנוף, zh: 俄式酸奶牛肉, ja: ビーフストロガノフ, ko: 스트로가노프, el: στρογκανόφ }
 
