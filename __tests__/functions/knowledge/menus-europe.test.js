@@ -74,6 +74,11 @@ describe('European and Latin American menus', () => {
       ['cs: Rajčata s burratou', 'dairy'],
       ['cs: Lilek s muhammarou', 'treeNuts'],
       ['de: Zweierlei Remouladen', 'egg'],
+      // And in its script.
+      ['bg: Бибимбап', 'egg soy sesame'],
+      ['uk: Рис з фурікаке', 'sesame'],
+      ['ru: Баклажан с мухаммарой', 'treeNuts'],
+      ['el: Γιακιτόρι', 'soy'],
       // Stems that differ only in an accent.
       ['cs: Sýrová polévka', 'dairy'],
       ['cs: Syrová mrkev', '-dairy'],

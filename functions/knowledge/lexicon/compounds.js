@@ -20,7 +20,7 @@ const SMALL_WORDS = new Set(['with', 'and', 'of', 'in', 'add']);
 const RUN_TOGETHER = { joints: [], dropped: [], short: [], tails: [] };
 
 /** Reads the stretches of one word as pieces: { term, form }. */
-function createPieceReader({ key, script }, lang, rules, { index, grammar }) {
+function createPieceReader({ key, script }, lang, rules, { index, grammar, loansOf }) {
   const compounding = rules !== RUN_TOGETHER;
   const context = { langs: [lang, 'en'] };
   const shortest = compounding || lang === 'en' ? SHORTEST_PIECE : SOLID_PIECE;
@@ -60,9 +60,10 @@ function createPieceReader({ key, script }, lang, rules, { index, grammar }) {
     if (exact || text.length < SHORTEST_PIECE) return exact;
     const forms =
       to === key.length
-        ? [index.words.get(lang), index.loans].flatMap((known) =>
-            grammar.baseForms(text, lang, script, known),
-          )
+        ? [
+            ...grammar.baseForms(text, lang, script, index.words.get(lang)),
+            ...loansOf({ key: text, script }, lang),
+          ]
         : innerForms(text);
     const piece = forms.map((form) => read(text, form)).find(Boolean);
     if (piece) piece.term.cost += COST.bent;

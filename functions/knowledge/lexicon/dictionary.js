@@ -1,15 +1,6 @@
-import { isFood } from '../catalog/catalog.js';
 import { SCRIPTS, TRADITIONAL, UNSPACED } from '../languages.js';
 import { memoize } from '../memoize.js';
 import { fold, spell } from '../text/fold.js';
-
-/** Shorter English names are the stems of too many other words. A key is its food's best known. */
-const SHORTEST_LOAN = { key: 5, other: 8 };
-
-const isLoan = ({ lang, spelled, meaning }) =>
-  lang === 'en' &&
-  isFood(meaning) &&
-  spelled.length >= SHORTEST_LOAN[spelled === meaning.key ? 'key' : 'other'];
 
 /** Writes names the way that the tokenizer hands their words over. */
 const tidy = (names) =>
@@ -61,17 +52,10 @@ export function createDictionary({ catalog, senses, wordsOf }) {
   /**
    * One script's index. `terms` is keyed without spaces, so "hash browns" and "hashbrowns" meet;
    * `openings` holds the keys that a longer term begins with; `longest` the greatest length of a
-   * term by its first letter; `words` each language's words; `loans` the English names of foods,
-   * which other languages borrow and give their own endings.
+   * term by its first letter; `words` each language's words.
    */
   return memoize((script) => {
-    const index = {
-      terms: new Map(),
-      openings: new Set(),
-      longest: new Map(),
-      words: new Map(),
-      loans: new Set(),
-    };
+    const index = { terms: new Map(), openings: new Set(), longest: new Map(), words: new Map() };
     for (const lang of SCRIPTS[script]) {
       const words = new Set();
       index.words.set(lang, words);
@@ -82,7 +66,6 @@ export function createDictionary({ catalog, senses, wordsOf }) {
           words.add(word);
           key += word;
         }
-        if (isLoan(entry)) index.loans.add(key);
         if (UNSPACED.has(script))
           index.longest.set(key[0], Math.max(key.length, index.longest.get(key[0]) ?? 0));
         const entries = index.terms.get(key);

@@ -4,6 +4,8 @@ import { accentsOf } from '../text/fold.js';
 import { isSpacedWord, tokenize } from '../text/tokenize.js';
 import { createDictionary } from './dictionary.js';
 import { createGrammar } from './inflection.js';
+import { createLoanFinder } from './loans.js';
+import { createSlipFinder } from './misspellings.js';
 import { createSpacedReader } from './spaced.js';
 import { createTerm } from './term.js';
 import { createUnspacedReader } from './unspaced.js';
@@ -23,7 +25,13 @@ const SHORTEST_LOAN = 4;
 export function createLexicon(sources) {
   const indexOf = createDictionary(sources);
   const { spaced, unspaced } = sources.rules.lookalikes;
-  const readSpaced = createSpacedReader(indexOf, createGrammar(sources.wordsOf), spaced);
+  const grammar = createGrammar(sources.wordsOf);
+  const readSpaced = createSpacedReader({
+    indexOf,
+    grammar,
+    slipsOf: createSlipFinder(spaced),
+    loansOf: createLoanFinder(indexOf, grammar, sources.rules.sounds),
+  });
   const readUnspaced = createUnspacedReader(indexOf, unspaced, sources.rules.letters);
 
   const languagesKnowing = memoize((text, { key, script }) => {

@@ -38,25 +38,23 @@ function costOfBending({ meaning, lang }, { settled, langs }) {
 const costAsListed = ({ meaning, lang, cost }) =>
   cost > 0 && lang === 'en' && meaning.kind === 'dish' ? COST.loanedDish : 0;
 
+/** Of a word's forms, the least changed comes first. */
+const asFormIn = (lang) => (form, i) => ({ form, lang, cost: COST.inflected + i / 1000 });
+
 export const nearLanguages = (script, { langs }) =>
   langs.filter((l) => SCRIPTS[script].includes(l));
 
 /** Reads a word that the dictionary lists, as it is printed or in its base form. */
-export function createListedReader(indexOf, grammar) {
+export function createListedReader({ indexOf, grammar, loansOf }) {
   function inflections({ key, script }, langs) {
     return langs.flatMap((lang) =>
-      grammar
-        .baseForms(key, lang, script, indexOf(script).words.get(lang))
-        .map((form, i) => ({ form, lang, cost: COST.inflected + i / 1000 })),
+      grammar.baseForms(key, lang, script, indexOf(script).words.get(lang)).map(asFormIn(lang)),
     );
   }
 
-  /** A borrowed name takes the endings of the line's language: Czech "s burratou". */
-  function bentLoans({ key, script }, [lang]) {
+  function loanForms(token, [lang]) {
     if (!lang || lang === 'en') return [];
-    return grammar
-      .baseForms(key, lang, script, indexOf(script).loans)
-      .map((form, i) => ({ form, lang: 'en', cost: COST.inflected + i / 1000 }));
+    return loansOf(token, lang).map(asFormIn('en'));
   }
 
   /** In Vietnamese an accent makes another word: "sữa dâu" is strawberry milk, not "sữa đậu". */
@@ -111,6 +109,13 @@ export function createListedReader(indexOf, grammar) {
     });
   }
 
+  /** A "coxinha" is no little "coxa", so "coxinha de frango" is no chicken leg. */
+  function isFalseBase({ form, lang }, { meaning, cost }, { script }) {
+    if (!lang || meaning.kind !== 'dish' || cost >= COST.inflected) return false;
+    const entries = indexOf(script).terms.get(form) ?? [];
+    return entries.some((entry) => entry.lang === lang && entry.meaning.kind !== 'dish');
+  }
+
   /** A word's `forms`, and its `term` if one of them is listed. */
   function readListed(token, context) {
     const near = nearLanguages(token.script, context);
@@ -121,9 +126,12 @@ export function createListedReader(indexOf, grammar) {
         ? readForms({ ...token, text: token.key }, forms, context)
         : undefined;
     const term = readForms(token, forms, context) ?? unaccented();
-    if (term) return { forms, term };
-    const loans = bentLoans(token, near);
-    return { forms: [...forms, ...loans], term: readForms(token, loans, context) };
+    if (term) return { forms: forms.filter((form) => !isFalseBase(form, term, token)), term };
+    const loans = loanForms(token, near);
+    return {
+      forms,
+      term: readForms({ ...token, script: 'latin' }, loans, { ...context, accented: false }),
+    };
   }
 
   return { readListed, readForms, inflections, lookUp };

@@ -20,8 +20,9 @@ const isOwnLink = ({ terms: [{ meaning, lang }] }, { langs }) =>
   meaning?.kind === 'link' && lang === langs[0];
 
 /** Finds the terms in a run of words of a script that puts spaces between them. */
-export function createSpacedReader(indexOf, grammar, lookalikes) {
-  const { readWord, readListed, lookUp } = createWordReader(indexOf, grammar, lookalikes);
+export function createSpacedReader(sources) {
+  const { indexOf } = sources;
+  const { readWord, readListed, lookUp } = createWordReader(sources);
 
   /** Between two halves that mean nothing, a letter may be lost as well. */
   function readMended(token, fragments, context) {

@@ -4,7 +4,6 @@ import { memoize } from '../memoize.js';
 import { accentsOf } from '../text/fold.js';
 import { splitCompound } from './compounds.js';
 import { COST, createListedReader, nearLanguages } from './listed.js';
-import { createSlipFinder } from './misspellings.js';
 import { LENDERS } from './readings.js';
 import { createTerm } from './term.js';
 
@@ -30,9 +29,9 @@ function isWorthAGuess({ text, key }, term) {
 }
 
 /** Reads one word: as it is listed, or else compounded, misspelt or foreign. */
-export function createWordReader(indexOf, grammar, lookalikes) {
-  const slipsOf = createSlipFinder(lookalikes);
-  const { readListed, readForms, inflections, lookUp } = createListedReader(indexOf, grammar);
+export function createWordReader(sources) {
+  const { indexOf, grammar, slipsOf, loansOf } = sources;
+  const { readListed, readForms, inflections, lookUp } = createListedReader(sources);
 
   function readMisspelt(token, slips, context) {
     const likeliest = slips.filter(({ likely }) => likely);
@@ -88,7 +87,8 @@ export function createWordReader(indexOf, grammar, lookalikes) {
 
   const splitIn = (token, langs) =>
     langs.flatMap(
-      (lang) => splitCompound(token, lang, { index: indexOf(token.script), grammar }) ?? [],
+      (lang) =>
+        splitCompound(token, lang, { index: indexOf(token.script), grammar, loansOf }) ?? [],
     );
 
   /** One piece of a compound may be misspelt, where the rest is read: "Hähnchenstreeifen". */

@@ -34,13 +34,15 @@ words:
   lactose: laktose lactose
   vague: >-
     tages des-tages geheim überraschung wechselnd traum verführung fantasie hausfrauen hausfrauenart
-    tagesangebot nach-angebot nach-tagesangebot siehe-aushang buffet
+    tagesangebot nach-angebot nach-tagesangebot siehe-aushang buffet verdi
   vegan: vegan
   vegetarian: vegetarisch
   mock: pflanzlich
   fried: ausgebacken
   deep-fried: frittiert
-  pan-fried: gebraten brat kurzgebraten angebraten abgebräunt gebräunt gebrutzelt
+  pan-fried: >-
+    gebraten brat kurzgebraten angebraten abgebräunt gebräunt gebrutzelt gebr risolée rissolée
+    rissoliert
   sautéed: sautiert geschwenkt schwenk
   grilled: gegrillt grill vom-grill rost vom-rost holzkohlegrill
   baked: ofen ofenfrisch back
@@ -49,7 +51,7 @@ words:
   steamed: gedämpft gedünstet dampf
   boiled: gekocht koch gesotten blau blanchiert
   poached: pochiert verloren verlorene
-  braised: geschmort schmor confiert konfiert sous-vide niedergegart
+  braised: geschmort schmor confiert konfiert sous-vide niedergegart konfit
   smoked: geräuchert räucher rauch geselcht
   raw: roh
   breaded: paniert
@@ -58,23 +60,23 @@ words:
   crusted: kruste mantel hülle haube
   gratinated: überbacken gratiniert
   creamy: cremig sahnig
-  stuffed: gefüllt
-  glazed: glasiert
-  marinated: mariniert gebeizt
+  stuffed: gefüllt gef
+  glazed: glasiert glaciert glasur
+  marinated: mariniert gebeizt marinade
   caramelised: karamellisiert kandiert
   mashed: püree stampf püriert mus mark
-  pickled: eingelegt
+  pickled: eingelegt gepickelt
   salted: gesalzen gepökelt
   dried: getrocknet
   spicy: scharf pikant feurig
   sweet: süß
-  sour: sauer saure
+  sour: sauer saure saurer saures sauren saurem
   fresh: frisch
   cold: kalt
   iced: geeist
   warm: warm lauwarm heiß
   homemade: hausgemacht hausmacher
-  mixed: gemischt bunt misch vermengt
+  mixed: gemischt bunt misch vermengt mix
   sliced: geschnitten gehobelt
   shredded: gezupft gerieben geraspelt
   minced: gehackt
@@ -128,110 +130,119 @@ words:
   drinks: getränke weine biere spirituosen heißgetränke säfte schnäpse vom-fass
   filler: >-
     ab abend abensberger aber abgehangen abgelöscht abgerundet abgeschmälzt abgeschmeckt
-    abgeschmolzen abgestimmt abholung absolut abtei abwechslung adria advent akropolis aktion
-    aktionsessen aktionsstand aktuell älbler alle allerlei alles allgäuer alm alpen alpenländisch
-    als also alt altbayerisch anatolisch anbau anbieten andalusisch ander angabe angebot angehaucht
-    angemacht angenehm angerichtet angeschwitzt anlass apollo appetit aquakultur aroma aromatisch
-    aromatisiert arrangiert art artgerecht asc athen atlantik aufgerollt aufgeschlagen
-    aufgeschnitten aufgetaut augsburger ausbalanciert ausgabe ausgarniert ausgelöst ausgesucht
-    ausgewählt ausgewogen auslese außen außer außergewöhnlich ausverkauft auswahl authentisch bach
-    bäckerei baden badisch bald balkan ballaststoffreich bamberger bangkok basis basler bauer bauern
-    bauernhof bayerisch bayern bayrisch becher bedarf bedeckt beelitzer beet begeistern begleitet
-    begleitung bei beide beim bekannt bekommen belegt beliebig beliebt benötigt bepinselt bereitet
-    bereits berg bergisch berliner berner berühmt beschichtet besonder besonders besser beste
-    bestehend besteht bestellen bestellung bestreut bestrichen beträufelt bett betupft bewährt
-    bierkutscher bieten bio biogericht biohof bioland bis biss bisschen bissfest bitte blatt blätter
-    bleibt blüte blutig bodensee bombay bouquet braucht brauer brauerei brauhaus breit bremer
-    brennerei bringt brunoise bündchen bündner burg burgenländer bürgermeister büsumer butterweich
-    butterzart ca chef chefkoch chiemgauer chiemsee classic coburger country da dabei dafür daher
-    damit danach daneben dann darauf darf darin darüber darunter dass dauert davon deftig dein
-    dekoriert delikat deluxe demeter denn deshalb deutsch dezent dich dick dienstag diese dionysos
-    dir direkt doch donnerstag dorf dort dose drapiert drauf dreierlei dresdner drin drittel drüber
-    du duett duft duftend dunkel dünn duo durch durchgebraten dürfen durst düsseldorfer ebenfalls
-    ebenso echt edel edle ehrlich eifel eigen einfach eingekocht einige einmachglas einmal einmalig
-    einzeln einzigartig eiweißreich eiweißreiche eiweißreicher eiweißreiches elegant elsässer
-    empfehlen empfiehlt ende endlich energie englisch entdecken entgrätet entstehen entsteint erdig
-    erfrischend erfrischung ergänzt erhalten erhitzt erleben erlebnis erlesen ernte erntedank erst
-    erwärmt erzeuger erzeugung es essen etwa etwas euch euer eurer euro exklusiv exotisch exquisit
-    extra extrafein fair fairtrade fang fangfrisch fantastisch farbe farm fasching fass favorit fein
-    feinschmecker feinste feld fertig fest festlich festtag fett fettarm fettreduziert fetzen feuer
-    filetiert finden findet finger fischerei fit fitness flach flambiert flamme flasche fleischerei
-    fleischig fleißig flocken fluffig fluss flüssig folgend form förster fragen franken frankfurter
-    fränkisch freiland freilauf freitag freude freund friesisch fruchtig frühjahr frühling frühlings
+    abgeschmolzen abgestimmt abholung absolut abtei abwechslung acker adria advent afrika akropolis
+    aktion aktionsessen aktionsstand aktuell älbler alle allerlei alles allgäuer alm alpen
+    alpenländisch als also alt altbayerisch anatolisch anbau anbieten andalusisch ander angabe
+    angebot angehaucht angemacht angenehm angerichtet angeschwitzt anlass apollo appetit aquakultur
+    arcobaleno aroma aromatisch aromatisiert arrangiert art artgerecht asc athen atlantik aufgerollt
+    aufgeschlagen aufgeschnitten aufgetaut augsburger ausbalanciert ausgabe ausgarniert ausgelöst
+    ausgenommen ausgesucht ausgewählt ausgewogen auslese ausverkauft auswahl authentisch außen außer
+    außergewöhnlich baby bach bäckerei baden badisch bald balkan ballaststoffreich bamberger bangkok
+    basis basler bauer bauern bauernhof bayerisch bayern bayerwald bayrisch becher bedarf bedeckt
+    beelitzer beet begeistern begleitet begleitung bei beide beim bekannt bekommen belegt belgisch
+    beliebig beliebt benötigt bepinselt bereitet bereits berg bergisch berliner berner berühmt
+    beschichtet besonder besonders besser beste bestehend besteht bestellen bestellung bestreut
+    bestrichen beträufelt bett betupft bewährt bierkutscher bieten bio biogericht biohof bioland bis
+    biss bisschen bissfest bitte blatt blätter blech bleibt blüte blutig bodenhaltung bodensee
+    böhmerwald böhmisch bombay bouquet braucht brauer brauerei brauhaus braun breit bremer brennerei
+    bringt brunoise bündchen bündner burg burgenländer bürgerlich bürgermeister büsumer butterfly
+    butterweich butterzart ca chef chefkoch chiemgauer chiemsee classic coburger country da dabei
+    dachauer dafür daher damit danach daneben dann darauf darf darin darm darüber darunter dass
+    dauert davon deftig dein dekor dekoriert delikat deluxe demeter denn deshalb deutsch dezent dich
+    dick dienstag diese dionysos dir direkt doch donau donnerstag dorf dort dose drapiert drauf
+    dreierlei dresdner drin drittel drüber du duett duft duftend dunkel dunkle dünn duo durch
+    durchgebraten dürfen durst düsseldorfer ebenfalls ebenso echt edel edle ehrlich eichblatt eifel
+    eigen einfach eingekocht einige einmachglas einmal einmalig einzeln einzigartig eiweißreich
+    eiweißreiche eiweißreicher eiweißreiches elegant elsässer empfehlen empfiehlt ende endlich
+    energie englisch entbeint entdecken entgrätet enthäutet entkernt entstehen entsteint erdig
+    erdinger erfrischend erfrischung ergänzt erhalten erhitzt erleben erlebnis erlesen ernte
+    erntedank erst erwärmt erzeuger erzeugung es essen etwa etwas euch euer eurer euro europa
+    exklusiv exotisch exquisit extra extrafein extrakt fächer fair fairtrade fang fangfrisch
+    fantastisch farbe farm fasching fass favorit fein feinschmecker feinste feld fertig fest
+    festlich festtag fett fettarm fettreduziert fetzen feuer filetiert finden findet finger
+    fischerei fit fitness flach flambiert flamme flasche fleischerei fleischig fleißig flocken
+    fluffig flug fluss flüssig folgend form förster fragen franken frankfurter fränkisch freiland
+    freilandhaltung freilauf freitag freude freund friesisch fruchtig frühjahr frühling frühlings
     füllen füllung fünferlei für gabel gang gänge ganz gar garantiert garniert garnierung garnitur
     garten gartenfrisch gärtnerei gast gäste gasthaus gasthof gebadet geben gebettet gebiet gedeck
-    geeignet gefaltet gefertigt geformt gefroren gegart gegen gegend gehen gehoben gehört geht
-    geklopft gekrönt gekühlt geküsst gelagert gelegt gemacht gemack gemahlen gemeinsam gemixt genau
-    genießen genießer genug genuss genussvoll geografisch gepaart gepresst gerade gereicht gereift
-    gericht gern gerollt gerührt geschält geschichtet geschlagen geschmack geschmacklich
-    geschmackvoll geschmälzt geschmelzt geschmolzen geschützt gesiebt gespickt gestapelt gestoßen
-    gestürzt gesund getaucht getoppt getränkt geviertelt gewachsen gewälzt gewässer gewendet gewesen
-    gewicht gewickelt gewohnt geworden gewürzt gezaubert gezogen gibt glas gläschen glasig gleich
-    glück glücklich gold goldbraun golden goldgelb gourmet gqb grätenfrei gratis grob großmutter
-    großzügig grund günstig gusseisen gut gutes gutsherren haben halbiert hälfte hällisch haltung
-    hamburg hand handgemacht handwerk handwerklich harmonisch hart hat hätte hauch hauchdünn
-    hauchzart häufig hauptsache haus hauseigen hauses hausmannskost hausschlachtung haut heimat
-    heimisch hell helle herbst herbstlich hergestellt herkunft hermes herrlich herstellung herz
-    herzhaft herzlich hessisch heute heutig hier highlight himmlisch hin hinweis hinzu hirten hobel
-    hoch hochwertig hof hofladen hohe hohenloher holsteiner holz holzbrett holzofen hongkong hunger
-    hungrige hütte ibiza ideal idee ihnen ihr ihre imkerei immer individuell inhalt innen
-    innviertler insel inspiriert intensiv ist istanbul ja jagd jahr jahreszeit je jede jedem jeder
-    jedoch jetzt jeweils julienne jung jungbullen kalifornisch kanarisch kännchen kanne kap karaffe
-    karibik kärntner käserei kaum kelterei kenner kentucky kern kernig kessel kieler kind kirchweih
-    kiste klar klasse klassik klassisch klima klimateller kloster knackig knochen knolle kölner
-    kölsche kombi kombination kombiniert kommen kommt komplett komponente komposition konditor
-    konditorei könig königlich kontrolliert köpfe korb körbchen korfu körnig kost köstlich
-    köstlichkeit kraft kräftig kreation kreativ kreiert kreta kretisch krone krönung krug küche
-    küchenchef kugel kühl kulinarisch kunde kunst kurz kutscher kutter lage land landhaus ländlich
-    landwirt landwirtschaft lang lange langsam lassen laune lavastein leben lebensmittel lecker
-    lecker-schmecker leckerbissen leckerei legendär leicht leichte leipziger liebe lieben liebevoll
-    liebhaber lieblich liebling lieblings lieferant lieferbar lieferung liegt linie locker löffel
-    lokal lübecker luft luftgetrocknet luftig lust luzerner machen macht mager mahlzeit mainzer mal
-    mallorca mama man manche manufaktur markt martins maschine maß maxi mecklenburger medaillon
-    mediteran mediterran medium medium-rare mehr mehrere mehrweg meierei mein meines meist meister
-    menge mensa mensavital metzger metzgerei mild minuten mischung mitnehmen mittag mitte mittel
-    mittelscharf mittwoch mix möchten modern mögen molkerei moment monat montag morgen morgenland
-    msc mühle münchner mund münsterländer muss mutter mykonos nach-wahl nachbarschaft nachhaltig
-    nacht nah nahrhaft name nascherei naschkatzen natur naturland natürlich naturtrüb neben nebenbei
-    nehmen nest neu nie niederbayerisch nord norddeutsch nordisch nordsee normal note nummer nun nur
+    gedreht geeignet gefaltet gefertigt geformt gefroren gegart gegen gegend gehen gehoben gehört
+    geht geklopft gekrönt gekühlt geküsst gelagert gelegt gemacht gemack gemahlen gemeinsam gemixt
+    genau genießen genießer genug genuss genussvoll geografisch gepaart gepresst geprüft gerade
+    gereicht gereift gericht gern gerollt gerührt geschält geschichtet geschlagen geschmack
+    geschmacklich geschmackvoll geschmälzt geschmelzt geschmolzen geschützt gesichert gesiebt
+    gespickt gestapelt gestiftet gestoßen gestürzt gesund getaucht getoppt getränkt geviertelt
+    gewachsen gewälzt gewässer gewendet gewesen gewicht gewickelt gewohnt geworden gewürzt gezaubert
+    gezogen gezuckert gibt glas gläschen glasig gleich glück glücklich gold goldbraun golden
+    goldgelb gourmet gqb grätenfrei gratis grob großmutter großzügig grund günstig gusseisen gut
+    gutbürgerlich gutes gutsherren haben halbiert hälfte hallertauer hällisch haltung hamburg hand
+    handgemacht handwerk handwerklich harmonisch hart hat hätte hauch hauchdünn hauchzart häufig
+    hauptkomponente hauptsache haus hauseigen hauses hausmannskost hausschlachtung haut havelländer
+    heimat heimisch hell helle herbst herbstlich hergestellt herkunft herkunftsgarantie hermes
+    herrlich herstellung herz herzhaft herzlich hessisch heute heutig hier highlight himmlisch hin
+    hinterschinken-art hinweis hinzu hirten hobel hoch hochwertig hof hofladen hohe hohenloher
+    holledauer holstein holsteiner holz holzbrett holzfäller holzofen hongkong hunger hungrige hütte
+    ibiza ideal idee ihnen ihr ihre ilz imkerei immer individuell inhalt inn innen innviertler insel
+    inspiriert intensiv isar ist istanbul ja jagd jägermeister-art jahr jahreszeit je jede jedem
+    jeder jedoch jetzt jeweils julienne jung jungbullen kaiserlich kalifornisch kanarisch kännchen
+    kanne kap karaffe karibik karlsbader kärntner käserei kaum kelterei kenner kentucky kern kernig
+    kernlos kessel kieler kind kirchweih kiste klar klasse klassik klassisch klima klimateller
+    kloster knackig knochen knolle kölner kölsche kombi kombination kombiniert kommen kommt komplett
+    komponente komposition konditor konditorei könig königlich kontrolliert köpfe korb körbchen
+    korfu körnig kost köstlich köstlichkeit kraft kräftig kreation kreativ kreiert kreta kretisch
+    krone krönung krug küche küchenchef kugel kühl kulinarisch kunde kunst kurz kutscher kutter lage
+    land landhaus ländlich landwirt landwirtschaft lang lange langsam lassen laune lavastein leben
+    lebensmittel lecker lecker-schmecker leckerbissen leckerei legendär leicht leichte leipziger
+    liebe lieben liebevoll liebhaber lieblich liebling lieblings lieferant lieferbar lieferung liegt
+    linie locker löffel lokal lübecker luft luftgetrocknet luftig lust luzerner machen macht mager
+    mahlzeit mainzer mal mallorca mama man manche manufaktur märkisch markt martins maschine maxi
+    maß mecklenburger medaillon mediteran mediterran medium medium-rare mehr mehrere mehrweg meierei
+    mein meines meist meister menge mensa mensavital metzger metzgerei mexiko miesbacher mild
+    minuten mischung mitnehmen mittag mitte mittel mittelscharf mittlere mittwoch möchten modern
+    mögen molkerei moment monat montag morgen morgenland msc mühle mühlviertler münchner mund
+    münsterländer muss mutter mykonos nach-wahl nachbarschaft nachhaltig nacht nah nahrhaft name
+    nascherei naschkatzen natur naturland natürlich naturtrüb neben nebenbei nehmen nest neu nie
+    niederbayerisch niedersächsisch nord norddeutsch nordisch nordsee normal note nummer nun nur
     nussig ob oben obendrauf ober oberbayerisch oberländer oberpfälzer odenwälder offen oft
     ökologisch oktoberfest olympia oma omas opa ordentlich orient original ort ost ostfriesisch
-    ostsee paar packung paket parfümiert pariert passend passt pause pazifik perfekt perlen
-    persönlich pfälzer pfand pfännchen pfanne pfiff pfiffig pfund pinocchio pinzgauer piraten
-    plattiert platz plus pommersch portion portioniert power prager preis premium prise pro
-    probieren produkt produktion proteinreich provence provenzalisch pumuckl pur puszta qs qualität
-    quelle raffiniert rand rarität raritäten raspel ratsherren räuber räucherei rauchig rauten recht
-    reduktion reduziert regelmäßig region regional reich reichhaltig reichlich reicht reif rein
-    reindl resch restaurant revier rezept rezeptur rheinisch rheinländer rhodos rhöner richtig
-    riesig ringe riviera rondell rosa röschen rösterei royal royale rücken rügener rund rustikal
-    sächsisch saftig sagen saignant saigon saison saisonal salzburger sämig samstag samt samtig
-    sanft satt sättigend sauber sauerländer säuerlich schäferei schälchen schale schaum scheibchen
-    schicht schieferplatte schiffchen schlachterei schlemmer schlemmerei schlesisch schlicht schloss
-    schluck schmackhaft schmankerl schmeckt schmelz schnell schnippel schon schön schonend schote
-    schoten schrobenhausener schuss schüssel schwäbisch schwanz schwänze schwarzwälder seen sehr
-    sein seit seite selbst selbstbedienung selbstgemacht self selten senner sennerei separat service
-    servieren serviert shanghai sich sicher sie simmentaler sind sizilianisch skandinavisch so
-    sofort sogar solange soll sollte sommer sommerlich sonder sonne sonnengereift sonntag sonst
-    sorgfältig sorgt sorte sortiment soulfood spalten späne special spessart spezial speziell
-    spitzen splitter spreewälder stadt stamm stammessen standard stark starnberger start steht stein
-    steinofen steirisch stets stiel stifte stil streetfood strindberg stroh stube stücke stückig
-    studenten studi stunde styl style süd süddeutsch südländisch südsee südtiroler super superfood
+    ostpreußisch ostsee paar packung paket parboiled parfümiert pariert passend passt pause pazifik
+    perfekt perlen persönlich pfalz pfälzer pfand pfännchen pfanne pfiff pfiffig pfund pinocchio
+    pinzgauer piraten plattiert platz plus polar pommersch portion portioniert power prager preis
+    premium prinzess prise pro probieren produkt produktion proteinreich provence provenzalisch
+    pulver pumuckl pur puszta qs qualität quelle querbeet raffiniert rand rarität raritäten raspel
+    ratsherren räuber räucherei rauchig rauten recht reduktion reduziert regelmäßig regenbogen
+    region regional reich reichhaltig reichlich reicht reif rein reindl resch restaurant revier
+    rezept rezeptur rheinisch rheinländer rhodos rhöner richtig riesig ringe riviera rondell rosa
+    röschen rösterei rottaler royal royale rücken rügener rund rustica rustikal saarländer
+    saarländisch sächsisch saftig sagen saignant saigon saison saisonal salzburger sämig samstag
+    samt samtig sanft satt sättigend sauber sauerländer säuerlich schäferei schälchen schale schaum
+    scheibchen schicht schieferplatte schiffchen schlachterei schlemmer schlemmerei schlesisch
+    schlicht schloss schluck schmackhaft schmankerl schmeckt schmelz schnell schnippel schon schön
+    schonend schote schoten schrobenhausener schuss schüssel schwäbisch schwanz schwänze
+    schwarzwälder seen sehr sein seit seite selbst selbstbedienung selbstgemacht self selten senner
+    sennerei separat service servieren serviert shanghai sich sicher sie siegel simmentaler sind
+    sizilianisch skandinavisch so sofort sogar solange soll sollte sommer sommerlich sonder sonne
+    sonnengereift sonnig sonntag sonst sorgfältig sorgt sorte sortiment soulfood spalten späne
+    special spessart spezial speziell spiegel spitzen splitter spreewälder stadt stamm stammessen
+    standard stark starnberger start steht stein steinofen steirisch stets stiel stifte stil
+    streetfood strindberg stroh strohhaltung stube stücke stückig studenten studi stunde styl style
+    süd südamerika süddeutsch südländisch südostasien südsee südstaaten südtiroler super superfood
     süßlich süßsäuerlich sylter tafel tag tagesgericht täglich tal tasse tegernseer teil teilen
-    teller tellergericht temperatur tessiner texas theke tief tiefgekühlt tiegel tipp tiroler tisch
-    to-go toll top topf toskana toskanisch tradition traditionell tranche tranchiert traumhaft
-    trifft trilogie trio tris trocken tropfen tropisch türmchen tüte typ typisch über übergossen
-    überraschen überzeugen überzogen um umgeben umgebung umhüllt umland ummantelt umwickelt
-    unbedingt uns unser unten unter untergehoben unterlegt unvergleichlich unwiderstehlich üppig
-    urig ursprünglich variation variiert verarbeitet verbindung veredelt vereint verfeinert
-    verfügbar verfügbarkeit verpackt verrührt verschieden versehen verwenden verwendet verwöhnen
-    verziert viel vielfalt vielleicht viererlei vital vitrine voll vollendet vollmundig vollwert
-    vollwertig vor vorab vorarlberger vorbestellung vorrat vorzüglich wachauer wahl wählbar wähle
-    wählen wahlessen wahr während wald waldviertler walliser ware wäre wartezeit warum was weckglas
-    weich weide weihnachts weil weingut weise weit weiter welche welt wenig wenn wer werden wert
+    teller tellergericht temperatur tessin tessiner texas theke tief tiefgekühlt tiegel tierwohl
+    tipp tiroler tisch to-go toll tölzer top topf topping toskana toskanisch tradition traditionell
+    tranche tranchiert traumhaft trifft trilogie trio tris trocken tropfen tropisch türmchen tüte
+    typ typisch über übergossen überraschen überzeugen überzogen um umgeben umgebung umhüllt umland
+    ummantelt umwickelt unbedingt ungesüßt unpaniert uns unser unten unter untergehoben unterlegt
+    unvergleichlich unwiderstehlich üppig urig ursprung ursprünglich variation variiert verarbeitet
+    verbindung veredelt vereint verfeinert verfügbar verfügbarkeit verpackt verrührt verschieden
+    versehen verwenden verwendet verwöhnen verziert viel vielfalt vielleicht viererlei vital vitrine
+    voll vollendet vollmundig vollwert vollwertig vor vorab vorarlberger vorbestellung vorgegart
+    vorrat vorzüglich wachauer wahl wählbar wähle wählen wahlessen wahr während wald waldviertler
+    walliser ware wäre wartezeit warum was weckglas weich weide weideochse weiderind weihnachtlich
+    weihnachts weil weingut weise weit weiter welche welt wenig wenn wer werden werdenfelser wert
     wertvoll west western westfälisch wie wieder wiener wiese wiesn wild wildfang will willkommen
     winter winterlich winzer wir wird wirklich wirt wirtin wirtshaus wissen wo woche wohl wollen
-    wunderbar wunsch wünschen wurde würze würzig zahlreich zart zartschmelzend zaubern zehe zeit
-    zerkleinert zerlassen zerstoßen zertifiziert zeus zu zubereitet zubereitung zubereitungszeit
-    zucht zuckerreduziert zudem zuerst zugleich zuhause zum zünftig zur zürcher züricher zusammen
-    zusammengefügt zusammenstellung zutat zutaten zweierlei zweig zwergen zwischen zwischendurch
-    zzgl
+    wunderbar wunsch wünschen wurde würfelchen würze würzig zahlreich zapfen zart zartschmelzend
+    zaubern zehe zeit zerkleinert zerlassen zerstoßen zertifiziert zeste zeus zu zubereitet
+    zubereitung zubereitungszeit zucht zuckerreduziert zudem zuerst zugleich zuhause zum zünftig zur
+    zürcher züricher zusammen zusammengefügt zusammenstellung zutat zutaten zweierlei zweig zwergen
+    zwischen zwischendurch zzgl

@@ -39,18 +39,18 @@ words:
   vegan: vegansk
   vegetarian: vegetarisk vego
   mock: växtbaserad
-  deep-fried: friterad nyfriterad
+  deep-fried: friterad nyfriterad friteras
   pan-fried: stekt halstrad råstekt brynt hårdstekt lättstekt nystekt
   stir-fried: wokad
   sautéed: sauterad frästa
-  grilled: grillad kolgrillad sotad
+  grilled: grillad kolgrillad sotad grillen
   baked: bakad ugnsbakad ugn
   roasted: rostad helstekt
   steamed: ångad ångkokt
   boiled: kokt
   poached: pocherad inkokt inkokta
-  braised: bräserad långkokt brässerad bräserat mörbakad
-  smoked: rökt lättrökt alspånsrökt enrisrökt
+  braised: bräserad långkokt brässerad bräserat mörbakad confiterad
+  smoked: rökt lättrökt alspånsrökt enrisrökt björkrökt
   raw: rå
   breaded: panerad
   battered: sprödbakad inbakad
@@ -59,13 +59,13 @@ words:
   creamy: krämig gräddig stuvad
   buttered: smörad smörade
   stuffed: fylld
-  glazed: glaserad
+  glazed: glaserad glacerad glace
   marinated: marinerad
   caramelised: karamelliserad
-  mashed: mos puré stomp krossad
+  mashed: mos puré stomp krossad stompad
   pickled: picklad inlagd syrad fermenterad mjölksyrad syltad lättpicklad
   salted: rimmad gravad saltad lättrimmad sockersaltad
-  dried: torkad
+  dried: torkad soltorkad
   spicy: stark kryddig het
   sweet: söt
   sour: sur syrlig
@@ -118,61 +118,63 @@ words:
   desserts: efterrätter desserter
   drinks: drycker dryck viner drinkar
   filler: >-
-    aldrig all alla allra allt alltid andra annan annat anpassad anrättad ansvar använder aptit arom
-    aromatisk atlant att avhämtning avsluta avsvalnad bageri bakar bakom balans balanserad bara bas
-    behöver ben benad benfri benfritt berömd beska beströdd beställ beställning bistro bjuder bjäre
-    blad blancherad bland blandning blir blommor blå bohuslän bonde bondens bord bra brasserie brett
-    brukar brun bräda bränd bränt buffé bukett burk båda både bädd bäst bästa bör börja crunch dag
-    daglig dagsfångad dagsfärsk dalarna damm danmark de del dela delad delikat den denna deras dess
-    dessa dessutom det detta dig din direkt ditt diverse djup doft doftad doftande doppad dressad
-    droppad dryg dränkt du duo dygn då där därefter därtill efter eftersom egen egenbakat egengjord
-    egenodlad egenrökt eget egna eko ekologisk ekologiskt eld eldad elegant emulsion endast enkel
-    enligt era erbjudande erbjuder erbjuds ert exempel exklusiv exotisk extra fantastisk farmor
-    farmors fast fat favorit fest festlig fet filead fin finaste finhackad finland finriven
-    finskuren fint fiskad fjäll flagor flaska fler flera flesta fluffig form formad frankrike fredag
-    frigående frisk fruktig frusen fryst fräsch full fullt fyllig fyllning få fång fångad fångst får
-    fås färdig färg färgglad följande för före försiktigt först förvälld gammaldags garnerad
-    garnityr generös genom genuin ger gjord gjutjärn glad glas glöd glödbakad god goda gotland
-    gotländsk gott gott-om gourmet grader grebbestad grov grovhackad grund gyllene gång går gård
-    gården gärna gäst gör göteborg halländsk halverad handgjord handplockad handskalad handskuren
-    hans hantverk har hastigt hel helg helgens helt hem hembakad hembakat hemkärnat hemma hemmagjord
-    hennes herrgård hetta hit hjälmaren hjärta hos hungrig hur hus huset husman hård hälften hängd
-    hängmörad här härlig hög höst höstens idag ihop indränkt infuserad ingen inget ingrediens ingår
-    inkokning innan inom inslag inspirerad intensiv ishav island isländsk italien jagad jul just
-    jämtländsk järn kalix kan kanna karaff karaktär klar klassisk klick klimatsmart klockan klyft
-    klyfta klyftor klädd knaperstekt knaprig knaprigt knippe kock kockens kol kolv kombination
-    kommer komplett konfiterad kopp korg kort kostar kraftig krav kravmärkt krisp krog krogens
-    kronor kross kruka kryddad kula kung kungs kvalitet kväll kvällens kyld känsla kärlek kärnad
-    kärnat kök köket köksmästarens lag lagad lagom lagrad land lantlig len lena leverantör lindad
-    lindat linfångad lite ljumma ljummet ljus ljuvlig lofoten lokal lokalproducerad lokalt luftig
-    luftigt lunch lunchpris lyx lyxig låg lång långbakad långsamt läcker länge lätt löfsta lördag
-    mager mald malen malmö mamma man marknad massor mat matig medaljong medelhavs mejeri mellan men
-    mer mest midsommar mild milt min mindre minst minuter mix mixad mjuk modern mogen mognad mormor
-    mormors mortlad mot msc mustig mycket måltid månad månadens måndag många måste mälaren mättande
-    mör mörad mörk nattbakad natten natur naturell naturlig ner ni njut nord nordafrikansk nordisk
-    nordsjö norge norr norrland norrländsk norröna nu ny nybakad nyfångad nygjord nyhet nykokt
-    nymald nypa nyplockad nypressad nyriven nyrökt nyskördad nyspritad nystan nyttig någon något
-    några när nära närodlad närproducerad nästan nätt också odlad ofta olika om omtyckt onsdag
-    ordentlig orientalisk original ortens oss ovanpå paket par paradrätt passar passerad pensionär
-    penslad perfekt personal plats platt plockad populär portion premium pressad pris producenter
-    produkt prova provensalsk puder pudrad pur putsad påsk recept redan reducerad reduktion rejäl
-    rekommenderar ren rensad restaurang rik riklig riktig ringar ringlad rosa roslagen roslags
-    rullad rund rustik rårörda råvara råvaror rökeri rörd rörda saftig samma sammetslen sedan segt
-    sen servas serverad serverar serveras servering servitör siciliansk sida sidan sig signatur
-    silad sin sitt sjuden sjudna själv sjön ska skalad skall skinn skinnfri skiva skivor skog
-    skogens skrov skrovet skum skummad skuren skuret skåne skånsk skön skörd skördad slakteri
-    slungad smak smakar smakfull smakrik smaksatt smal smulad smulade smulor småland småländsk smält
-    smögen snabb solmogen solmogna som sommar sommarens sort sorters sorts spanien sparsamt special
-    specialitet spritad spröd spån späd späda stad staplad stavar stenugn stenugnsbakad stil
-    stockholm strödd stuk styck stänk stött stötta sugen sund super svensk sverige syra så sådan
-    sådant sälta säsong säsongens sätt söder söderifrån söndag sörmland sötma tack tappning
-    tempererad textur texturer tid tidig till tillagad tillkommer tillsammans timmar timme tisdag
-    tjock tolkning ton topp toppad toppas torrhängd torsdag toskansk touch tradition traditionell
-    traktens trio tropisk trädgård trädgården tunn twist typ tål tärningar umami under underbar ung
-    unik upp uppfödd uppland upplevelse uppvärmd ur urbenad urkärnad ursprung urval ut utvald vacker
-    vad val valfri valfritt vanlig var vara vardagar variant variation varierar varit varje varsamt
-    varvad vecka vedeldad vedugn version vi vid vikt vild vildfångad vilken vilket vill vinter
-    vinterns vis vispad vispat vore vår våra vårens vårt väl väldigt välj välja välkommen välkomna
-    vänd vända vänern världens värmd värmländsk väst västkust vättern ytterligare åkern ångande år
-    årets årstidens äkta äldre älskad än ängen ännu är äta öland öländsk öppen örtig öst österlen
-    östersjö över över-natten övriga
+    åkern äkta äldre aldrig all alla allra allt alltid älskad än andra ångande ängen annan annat
+    ännu anpassad anrättad ansvar använder aptit år är årets arom aromatisk årstidens äta atlant att
+    avhämtning avsluta avsvalnad baby båda bädd både bageri bakar bakom balans balanserad bara bas
+    bäst bästa behöver ben benad benfri benfritt berömd beska beställ beställning består beströdd
+    bistro bjäre bjuder bjuds blå blad blancherad bland blandning blir blommor bohuslän bohuslänsk
+    bonde bondens bör bord börja bra bräda bränd bränt brasserie brett brukar brun buffé bukett
+    burfångad burk crunch då dag daglig dagsfångad dagsfärsk dalarna damm danmark där därefter
+    därtill de del dela delad delikat den denna deras dess dessa dessutom det detta dig din direkt
+    ditt diverse djup doft doftad doftande doppad dränkt dressad droppad dryg du duo dygn efter
+    eftersom egen egenbakat egengjord egenodlad egenrökt eget egna eko ekologisk ekologiskt eld
+    eldad elegant endast enkel enligt era erbjudande erbjuder erbjuds ert exempel exklusiv exotisk
+    extra extrakt få fång fångad fångst fantastisk får färdig färg färgglad farmor farmors fås fast
+    fat favorit fest festlig fet filead fin finaste finhackad finland finriven finskuren fint fiskad
+    fjäll flagor flaska fler flera flesta fluffig följande för före form formad försiktigt först
+    förvälld frankrike fräsch fre fredag frigående frisk fruktig frusen fryst full fullt fyllig
+    fyllning gammaldags gång går gård gården gårdens gärna garnerad garnityr gäst generös genom
+    genuin ger gjord gjutjärn glad glas glöd glödbakad god goda gör göteborg gotland gotländsk gott
+    gött gott-om göttig gourmet grader grebbestad grov grovhackad grovkornig grund gyllene hälften
+    halländsk halverad handgjord handplockad handskalad handskuren hängd hängmörad hans hantverk har
+    här hård härlig hastigt hel helg helgens helt hem hembakad hembakat hemkärnat hemma hemmagjord
+    hennes herrgård hetta himmelsk hit hjälmaren hjärta hög hos höst höstens hungrig hur hus huset
+    husman idag ihop indränkt infuserad ingår ingen inget ingrediens inkokning innan inom inslag
+    inspirerad intensiv ishav island isländsk italien jagad jämtländsk järn jul just kalix kan kanna
+    känsla karaff karaktär kärlek kärnad kärnat klädd klar klassisk klick klimatsmart klockan klyft
+    klyfta klyftor knaperstekt knaprig knaprigt knippe kock kockens kök köket kökets köksmästarens
+    kol kolv kombination kommer komplett konfiterad konserverad kopp korg kort kostar kraftig
+    krämighet krav kravmärkt krisp krog krogens kronor kross kruka kryddad kula kung kungs kvalitet
+    kväll kvällens kyld läcker lag låg lagad lagom lagrad land lång långbakad länge långlagrad
+    långsamt lantlig lätt len lena leverantör levereras lindad lindat linfångad lite ljumma ljummet
+    ljus ljuvlig lofoten löfsta lokal lokalproducerad lokalt lördag luftig luftigt lunch lunchpris
+    lyx lyxig mager mälaren mald malen malmö måltid mamma man mån månad månadens måndag många mängd
+    marknad massor måste mat matig mättande medaljong medelhavs mejeri mellan men mer mest midsommar
+    mild milt min mindre minst minuter mix mixad mjuk modern mogen mognad mör mörad mörk mormor
+    mormors mortlad mot msc mustig mycket någon något några när nära närodlad närproducerad nästan
+    nätt nattbakad natten natur naturell naturlig ner ni njut nord nordafrikansk nordisk nordsjö
+    norge norr norrland norrländsk norröna nu ny nybakad nyfångad nygjord nyhet nykokt nymald nypa
+    nyplockad nypressad nyriven nyrökt nyskördad nyspritad nystan nyttig också odlad ofta öland
+    öländsk olika om omtyckt ons onsdag öppen ordentlig orientalisk original ortens örtig oss öst
+    österlen östersjö ovanpå över över-natten övriga paket par paradrätt påsk passar passerad
+    pensionär penslad perfekt personal plats platt plockad populär portion premium pressad pris
+    producenter produkt prova provensalsk puder pudrad pulver pur putsad rårörda råvara råvaror
+    recept redan reducerad reduktion rejäl rekommenderar ren rensad restaurang rik riklig riktig
+    ringar ringlad rökeri rörd rörda rosa roslagen roslags rullad rund rustik så sådan sådant saftig
+    sälta samma sammetslen säsong säsongens sätt sedan segt sen servas serverad serverar serveras
+    servering servitör siciliansk sida sidan sig signatur silad sin sitt själv självplockad sjön
+    sjuden sjudna ska skalad skall skåne skånsk skinn skinnfri skiva skivor skog skogens skön skörd
+    skördad skrov skrovet skum skummad skuren skuret slakteri slungad smak smakar smakfull smakrik
+    smaksatt smal småland småländsk smält smarrig smögen smul smulad smulade smulor snabb söder
+    söderifrån solmogen solmogna som sommar sommarens söndag sörmland sort sorters sorts sötma späd
+    späda spån spanien sparsamt special specialitet spritad spröd stad stänk staplad stavar stenugn
+    stenugnsbakad stil stockholm stolthet stött stötta strödd stuk styck sugen sund super svensk
+    sverige syra tack tål tappning tärningar tempererad textur texturer tid tidig till tillagad
+    tillkommer tillsammans timmar timme tis tisdag tjock tolkning ton topp toppad toppas torrhängd
+    tors torsdag toskansk touch trädgård trädgården tradition traditionell traktens trio tropisk
+    tunn twist typ umami under underbar ung unik upp uppfödd uppland uppländsk upplevelse uppvänd
+    uppvärmd ur urbenad urkärnad ursprung urval ut utvald vacker vad val väl väldigt valfri valfritt
+    välj välja välkommen välkomna vänd vända vänern vanlig vannamei var vår vara våra vardagar
+    vårens variant variation varierar varit varje världens värmd värmländsk varsamt vårt varvad väst
+    västkust vättern vecka vedeldad vedugn vegetabilisk version vi vid vikt vild vildfångad vilken
+    vilket vill vinter vinterns vis vispad vispat vore ytterligare

@@ -1,0 +1,48 @@
+import { isFood } from '../catalog/catalog.js';
+import { memoize } from '../memoize.js';
+
+/** Shorter English names are the stems of too many other words. A key is its food's best known. */
+const SHORTEST_LOAN = { key: 5, other: 8 };
+const SHORTEST_BY_SOUND = { asPrinted: 6, bent: 7 };
+
+const isLoan = ({ lang, spelled, meaning }) =>
+  lang === 'en' &&
+  isFood(meaning) &&
+  spelled.length >= SHORTEST_LOAN[spelled === meaning.key ? 'key' : 'other'];
+
+/** Applies rules such as "sh:S ee:i" to a text, one after the other. */
+function createRespelling(rules) {
+  const steps = rules
+    .split(/\s+/)
+    .map((rule) => rule.split(':'))
+    .map(([letters, sound]) => [new RegExp(letters, 'g'), sound]);
+  return (text) => steps.reduce((so, [letters, sound]) => so.replace(letters, sound), text);
+}
+
+/**
+ * Finds the English names of foods that a word is borrowed from: with the endings of its own
+ * language (Czech "burratou"), and in its own script (Russian "бурратой").
+ */
+export function createLoanFinder(indexOf, grammar, { scripts, readings, blurred }) {
+  const lends = (key) => indexOf('latin').terms.get(key)?.some(isLoan) ?? false;
+  const soundIn = memoize((rules) => createRespelling(`${rules} ${blurred}`));
+
+  const loansBySound = memoize(() => {
+    const keys = [...indexOf('latin').terms.keys()].filter(lends);
+    const bySound = new Map();
+    for (const rules of Object.values(readings)) {
+      const sounds = soundIn(rules)(keys.join('\n')).split('\n');
+      sounds.forEach((sound, i) => bySound.has(sound) || bySound.set(sound, keys[i]));
+    }
+    return bySound;
+  });
+
+  return function loansOf({ key, script }, lang) {
+    if (script === 'latin') return grammar.baseForms(key, lang, script, { has: lends });
+    if (!scripts[script] || key.length < SHORTEST_BY_SOUND.asPrinted) return [];
+    const loanOf = (form) => loansBySound().get(soundIn(scripts[script])(form));
+    const has = (base) => base.length >= SHORTEST_BY_SOUND.bent && loanOf(base);
+    const forms = [key, ...grammar.baseForms(key, lang, script, { has })];
+    return forms.map(loanOf).filter(Boolean);
+  };
+}
