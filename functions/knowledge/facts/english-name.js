@@ -1,10 +1,13 @@
 import { isDish, isJustSauce } from '../catalog/kinship.js';
 import { mentionsIn, termsIn } from '../line/line.js';
 import { isHeadLast } from '../plate/subject.js';
-import { createPhraseNaming, withMore } from './english-phrase.js';
-import { capitalise } from './wording.js';
+import { words } from './english-foods.js';
+import { createPhraseNaming, parted } from './english-phrase.js';
+import { capitalise, listOf } from './wording.js';
 
 const CONJUNCTIONS = { and: ' and ', or: ' or ', slash: ' or ' };
+const ACCOMPANYING = ['in', 'with', 'served with'];
+const LISTING = ['and', 'comma'];
 const MOST_PHRASES = 12;
 
 function isEnglish(text, phrases, lang) {
@@ -36,23 +39,43 @@ function joinContinued(phrases) {
 const isWet = ({ food }) =>
   isDish(food) ? food.course !== 'side' : ['sauce', 'liquid', 'fat', 'drink'].includes(food.role);
 
+/** One thing of a name, with all that comes in and with it. */
+const textOf = ({ joiner = '', core, more, without = [] }) =>
+  joiner +
+  words(
+    core,
+    more.length > 0 && `with ${listOf(more)}`,
+    without.length > 0 && `without ${listOf(without)}`,
+  );
+
 /** "Roast pork with dumplings" has said "mit Knödel" already. */
-function isSaidIn(name, text, { mentions }) {
+function isSaidIn(things, { core }, { mentions }) {
+  const name = things.map(textOf).join('');
   const [{ food } = {}, ...others] = mentions;
   const noun = others.length === 0 && food?.role !== 'sauce' && food?.key.split(' ').at(-1);
   return (
-    name.includes(text) ||
+    (Boolean(core) && others.length === 0 && name.includes(core)) ||
     (Boolean(noun) && / (with|and) /.test(name) && name.split(' ').includes(noun))
   );
 }
 
-function append(name, text, { link, mentions, omitted }) {
+/** The last thing with this one as a part of it; undefined when this one stands by itself. */
+function absorbed(last, { core, more }, { link, governor, mentions, styles }) {
   // "Pollo a la plancha" is grilled chicken.
-  if (mentions.length === 0 && omitted.length === 0) return `${text} ${name}`;
-  if (!name || name.endsWith(' ')) return name + text;
-  if (link === 'in' && mentions.some(isWet)) return `${name} in ${text}`;
-  if (['in', 'with', 'served with'].includes(link)) return withMore(name, text);
-  return name + (CONJUNCTIONS[link] ?? ', ') + text;
+  if (mentions.length === 0 && !styles.some(({ noun }) => noun))
+    return { core: words(core, last.core) };
+  const hasList = last.more.length > 0;
+  if (link === 'in' && !hasList && mentions.some(isWet))
+    return { core: `${last.core} in ${core}`, more };
+  const isListed = ACCOMPANYING.includes(link) || (hasList && governor && LISTING.includes(link));
+  return isListed ? { more: [...last.more, core, ...more] } : undefined;
+}
+
+function append(things, thing, phrase) {
+  const last = things.at(-1);
+  const joined = last && absorbed(last, thing, phrase);
+  if (joined) Object.assign(last, joined, { without: [...last.without, ...thing.without] });
+  else things.push({ ...thing, joiner: last ? (CONJUNCTIONS[phrase.link] ?? ', ') : '' });
 }
 
 /** Names a plate in English. */
@@ -66,12 +89,12 @@ export function createNaming(catalog, { word, plural }) {
 
   function translate(plate) {
     const phrases = plate.line.name.filter(({ doubt }) => !doubt).slice(0, MOST_PHRASES);
-    let name = '';
+    const things = [];
     for (const phrase of joinContinued(phrases)) {
-      const text = nameOfPhrase(phrase, plate);
-      if (text && !isSaidIn(name, text, phrase)) name = append(name, text, phrase);
+      const thing = nameOfPhrase(phrase, plate);
+      if (textOf(thing) && !isSaidIn(things, thing, phrase)) append(things, thing, phrase);
     }
-    return name.trim();
+    return things;
   }
 
   return function nameOf(plate) {
@@ -84,9 +107,12 @@ export function createNaming(catalog, { word, plural }) {
     const field = subject?.phrase.field;
     const isLent = dish ? field !== 'name' : field === 'section';
     const lent = isLent ? (subject.food.english ?? subject.food.key) : '';
-    const name = mentionsIn(line.name).length > 0 ? translate(plate) : '';
-    if (name)
-      return capitalise(word(lent ? withMore(lent, name.replace(' with ', ' and ')) : name));
-    return lent ? `${capitalise(word(lent))} “${asPrinted(texts.name)}”` : asPrinted(texts.name);
+    const [first, ...rest] = mentionsIn(line.name).length > 0 ? translate(plate) : [];
+    if (!first) {
+      return lent ? `${capitalise(word(lent))} “${asPrinted(texts.name)}”` : asPrinted(texts.name);
+    }
+    const { core, more } = parted(lent);
+    const opening = lent ? { ...first, core, more: [...more, first.core, ...first.more] } : first;
+    return capitalise(word([opening, ...rest].map(textOf).join('')));
   };
 }

@@ -1,103 +1,171 @@
-import { DEFINING } from '../catalog/catalog.js';
-import { isDish, isFlesh } from '../catalog/kinship.js';
+import { DEFINING, OCCASIONAL, isA, isFood } from '../catalog/catalog.js';
+import { isDish, isDrink, isFlesh, isKindOf } from '../catalog/kinship.js';
 import { headFirst } from '../plate/subject.js';
+import { SLOT, foodsOfPhrase, words } from './english-foods.js';
+import { listOf } from './wording.js';
 
 /** More fillings than this, or a longer name, read badly with the fillings in front. */
 const MOST_FILLINGS_IN_FRONT = 2;
 const MOST_WORDS_BEHIND = 2;
 
-const list = new Intl.ListFormat('en-GB');
+const PREPOSITION = / (?:in|on|over|from|for) /;
 
-const nameOfFood = (food) => food.english?.replace(/ dish$/, '') ?? food.key;
+/** It stays before the fillings: "steamed pork bun", but "pork fried rice". */
+const OPENING_ADJECTIVE = /^(?!fried)(?:\S+ed|\S+-style|savoury|sweet|clear|thick|crisp)(?= )/;
 
-const words = (...texts) => texts.flat().filter(Boolean).join(' ');
+const says = (text, part) => text.toLowerCase().includes(part.toLowerCase());
 
-/** "Chicken" adds nothing to "fried chicken". */
-const withoutRepeats = (names, head) =>
-  [...new Set(names)].filter(
-    (name) =>
-      ![head, ...names].some((other) => other !== name && other.toLowerCase().includes(name)) &&
-      name !== head,
+const nounsLast = (a, b) => Boolean(a.noun) - Boolean(b.noun);
+
+const described = (name, adjectives) =>
+  words(
+    [...new Set(adjectives)].filter((adjective) => !says(name, adjective)),
+    name,
   );
 
-/** Joins a name and what comes with it, without saying "with" twice. */
-export const withMore = (name, more) =>
-  `${name} ${name.includes(' with ') ? 'and' : 'with'} ${more}`;
+/** "Chicken" adds nothing to "fried chicken". */
+const withoutRepeats = (foods, head) =>
+  foods.filter(
+    ({ name }, i) =>
+      !says(head.name, name) &&
+      !foods.some((other, j) => says(other.name, name) && (other.name !== name || j < i)),
+  );
 
-/** Puts one phrase of a name into English. */
-export function createPhraseNaming({ partsOf }, plural) {
-  /** A dish's name with the foods that fill it: "kung pao beef", "steamed perch", "lobster salad". */
-  function ofDish(dish, foods) {
-    const name = dish.english ?? dish.key;
-    const names = withoutRepeats(foods.map(nameOfFood), name);
-    if (names.length === 0) return plural(name);
-    const filling = list.format(names);
-    const slot = ['dish', dish.main].find((last) => name.endsWith(` ${last}`));
-    const fillsSlot =
-      slot === 'dish' || foods.every(({ role, key }) => role === 'protein' && key !== slot);
-    if (slot && fillsSlot) return name.slice(0, -slot.length) + filling;
-    const length = name.split(' ').length;
-    const short =
-      length <= (dish.english ? 1 : MOST_WORDS_BEHIND) && !name.startsWith(dish.cuisine);
-    if (short && names.length <= MOST_FILLINGS_IN_FRONT) return `${filling} ${plural(name)}`;
-    return withMore(plural(name), list.format(names.map(plural)));
+/** A name as its `core`, and the list of `more` that follows its "with". */
+export function parted(name) {
+  const [core, ...more] = name.split(' with ');
+  return { core, more: more.flatMap((text) => text.split(/, | and /)) };
+}
+
+/** Puts one phrase of a name into English, as { core, more }. */
+export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
+  /** "Korean" and "soup". The French of "French fries" is part of the name. */
+  function splitOrigin(name, food) {
+    const [first, ...rest] = name.split(' ');
+    return food.english && cuisines.has(first.toLowerCase()) ? [first, rest.join(' ')] : ['', name];
+  }
+
+  /** Inside another name, a dish goes by the core of its own. */
+  const textOf = ({ food, name, adjectives }) =>
+    described(splitOrigin(parted(name).core, food)[1], adjectives);
+
+  const inFront = (foods) => listOf(foods.map(textOf));
+  const behind = (foods) => foods.map(textOf).map(plural);
+
+  /** The "beef" of "beef curry" gives way to the chicken that replaced it, and "fish" to salmon. */
+  function replaceWord(name, fillings, { leaves }) {
+    const isGone = (food) =>
+      !leaves.some((leaf) => leaf.standing > OCCASIONAL && isA(leaf.food, food.key));
+    const list = name.split(' ');
+    for (const [i, word] of list.entries()) {
+      const own = find(word) ?? find(word.replace(/s$/, ''));
+      const isHalf = [`${list[i - 1]} ${word}`, `${word} ${list[i + 1]}`].some(
+        (two) => find(two)?.role,
+      );
+      if (own?.kind !== 'ingredient' || isHalf) continue;
+      const takers = fillings.filter(
+        ({ food }) =>
+          isKindOf(food, own) || (isFlesh(own) && isGone(own) && food.role === 'protein'),
+      );
+      if (takers.length === 0) continue;
+      const text = word.endsWith('s') ? listOf(behind(takers)) : inFront(takers);
+      return [list.with(i, text).join(' '), fillings.filter((one) => !takers.includes(one))];
+    }
+    return [name, fillings];
+  }
+
+  /** "Steamed perch with soy sauce", from "steamed dish". */
+  function ofMethod({ name }, foods) {
+    const isCooked = ({ food }) => !['sauce', 'liquid', 'fat'].includes(food.role);
+    const cooked = foods.filter(isCooked);
+    const { core, more } = parted(name);
+    return {
+      core: cooked.length > 0 ? core.replace(SLOT, ` ${listOf(behind(cooked))}`) : core,
+      more: [...more, ...behind(foods.filter((one) => !isCooked(one)))],
+    };
+  }
+
+  /** A dish's name with the foods that fill it: "kung pao beef", "Korean squid soup". */
+  function ofDish({ food: dish, name }, foods, plate) {
+    const [filled, fillings] = replaceWord(name, foods, plate);
+    const { core, more } = parted(filled);
+    const [origin, noun] = splitOrigin(core, dish);
+    const length = noun.split(PREPOSITION)[0].split(' ').length;
+    const isShort =
+      filled === name &&
+      length <= (dish.english && !dish.generic ? 1 : MOST_WORDS_BEHIND) &&
+      !noun.startsWith(dish.cuisine);
+    const fitting = fillings.filter(({ food }) => !food.english && food.role !== 'sauce');
+    const front = isShort && fitting.length <= MOST_FILLINGS_IN_FRONT ? fitting : [];
+    const [adjective] = noun.match(OPENING_ADJECTIVE) ?? [''];
+    return {
+      core: words(origin, adjective, inFront(front), plural(noun.slice(adjective.length).trim())),
+      more: [...more, ...behind(fillings.filter((one) => !front.includes(one)))],
+    };
   }
 
   /** "Garlic shrimp" and "beef noodles", but "beef with water spinach". */
-  function ofFood(head, foods, nouns) {
-    const name = nameOfFood(head);
-    const behind = isFlesh(head) ? foods.filter(({ role }) => role !== 'seasoning') : [];
-    const namesOf = (some) => withoutRepeats(some.map(nameOfFood), name);
-    const inFront = namesOf(foods.filter((food) => !behind.includes(food)));
-    const core = plural(
-      words(
-        list.format(inFront),
-        name,
-        nouns.filter((noun) => !name.includes(noun)),
-      ),
+  function ofFood({ food: head, name }, foods, nouns) {
+    const isCentrepiece = ['protein', 'vegetable'].includes(head.role);
+    const fitting = foods.filter(({ food }) =>
+      isCentrepiece ? food.role === 'seasoning' : food.role !== 'sauce' || head.role === 'sauce',
     );
-    const more = list.format(namesOf(behind).map(plural));
-    return more ? withMore(core, more) : core;
+    const front = fitting.length <= MOST_FILLINGS_IN_FRONT ? fitting : [];
+    const cuts = nouns.filter((noun) => !says(name, noun));
+    return {
+      core: plural(words(inFront(front), name, cuts)),
+      more: behind(foods.filter((one) => !front.includes(one))),
+    };
   }
 
-  function coreOf(head, kept, nouns) {
-    if (!head) return words(nouns);
-    const goesWithoutSaying = (food) =>
-      head.english &&
-      !head.generic &&
-      partsOf(head).some((part) => part.food === food && part.standing === DEFINING);
-    const others = kept
-      .map(({ food }) => food)
-      .filter((food) => food !== head && !goesWithoutSaying(food));
-    return isDish(head) ? ofDish(head, others) : ofFood(head, others, nouns);
+  function ofFoods(phrase, mentions, plate) {
+    const { subject } = plate;
+    const leads =
+      mentions.includes(subject) && [isDish, isFlesh, isDrink].some((is) => is(subject.food));
+    const { head, others } = foodsOfPhrase(
+      phrase,
+      mentions,
+      leads ? subject : headFirst(mentions)[0],
+    );
+    const goesWithoutSaying = ({ food }) =>
+      head.food.english &&
+      !head.food.generic &&
+      partsOf(head.food).some(
+        (part) => part.standing === DEFINING && part.food?.lineage.includes(food),
+      );
+    const foods = withoutRepeats(others, head).filter((one) => !goesWithoutSaying(one));
+    const nouns = phrase.styles.filter(({ noun }) => noun).map(({ key }) => key);
+    const { adjectives } = head;
+    if (SLOT.test(head.name)) return { adjectives, ...ofMethod(head, foods) };
+    return {
+      adjectives,
+      ...(isDish(head.food) ? ofDish(head, foods, plate) : ofFood(head, foods, nouns)),
+    };
   }
 
-  return function nameOfPhrase({ mentions, styles, claims, terms, omitted }, { subject, parts }) {
+  return function nameOfPhrase(phrase, plate) {
+    const { mentions, styles, claims, terms, omitted } = phrase;
     const isPlaced = (mention) =>
-      !mention.term.unsure && parts.some((part) => part.mention === mention);
-    const kept = mentions.filter((mention) => mention === subject || isPlaced(mention));
-    const leads = kept.includes(subject) && (isDish(subject.food) || isFlesh(subject.food));
-    const head = (leads ? subject : headFirst(kept)[0])?.food;
-    const core = coreOf(
-      head,
-      kept,
-      styles.filter(({ noun }) => noun).map(({ key }) => key),
-    );
-    const adjectives = [
+      !mention.term.unsure && plate.parts.some((part) => part.mention === mention);
+    const isSubject = (mention) =>
+      mention === plate.subject && (!mention.term.unsure || mentions.length === 1);
+    const kept = mentions.filter((mention) => isSubject(mention) || isPlaced(mention));
+    const { core, more, adjectives } =
+      kept.length > 0
+        ? ofFoods(phrase, kept, plate)
+        : { core: '', more: [], adjectives: styles.toSorted(nounsLast).map(({ key }) => key) };
+    const qualities = [
       ...terms
         .map(({ meaning }) => meaning)
-        .filter(
-          (meaning) => meaning?.kind === 'cuisine' || (meaning?.kind === 'size' && !meaning.unsaid),
-        ),
+        .filter((meaning) => meaning?.kind === 'size' && !meaning.unsaid),
       ...claims.filter(({ stated }) => stated),
-      ...styles.filter(({ noun, method }) => !noun && (!method || method !== head?.method)),
-    ]
-      .map(({ key, english }) => english ?? key)
-      .filter((adjective) => !core.toLowerCase().includes(adjective));
-    return words(
-      [...new Set(adjectives)],
-      core,
-      omitted.map(({ key }) => `without ${plural(key)}`),
-    );
+    ].map(({ key, english }) => english ?? key);
+    const hasOrigin = cuisines.has(core.split(' ')[0].toLowerCase());
+    const origin = !hasOrigin && terms.find(({ meaning }) => meaning?.kind === 'cuisine');
+    return {
+      core: described(core, [...qualities, ...(origin ? [origin.meaning.key] : []), ...adjectives]),
+      more,
+      without: omitted.filter(isFood).map(({ key }) => plural(key)),
+    };
   };
 }

@@ -12,6 +12,10 @@ export function createWording(capitals, cuisines) {
   );
 }
 
+const LIST = new Intl.ListFormat('en-GB');
+
+export const listOf = (texts) => LIST.format(new Set(texts));
+
 export const capitalise = (text) => text.replace(/\p{L}/u, (letter) => letter.toUpperCase());
 
 /** Puts an English name in the plural, if its last word is among `plurals`. */

@@ -4,4 +4,4 @@
   chestnut chickpea clam cockle cranberry crouton date dumpling egg fig hazelnut herb lentil
   mushroom mussel nut olive onion oyster pea peanut pecan pickle pistachio potato prawn prune raisin
   raspberry sardine scallop seed shallot snail strawberry tomato vegetable walnut wing chanterelle
-  morel lingonberry taco croquette fritter pancake skewer
+  morel lingonberry taco croquette fritter pancake skewer jujube lychee whelk gizzard grape

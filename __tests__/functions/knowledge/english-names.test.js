@@ -1,0 +1,37 @@
+import assert from 'node:assert/strict';
+import { describe, it } from 'node:test';
+import { factsOf } from './lines.js';
+
+const CASES = {
+  'fillings stand between the origin and the noun': [
+    ['ko: 옥수수전', 'Korean savoury corn pancakes'],
+    ['vi: Cháo cá hồi', 'Vietnamese salmon rice porridge'],
+  ],
+  'a filling takes the place of the food that it replaced': [
+    ['ar: كبسة روبيان', 'Saudi spiced rice with shrimp'],
+    ['id: Udang geprek', 'Crushed crispy shrimp with chili'],
+    ['ko: 오이생채', 'Raw cucumber in chili and vinegar'],
+  ],
+  'a word stays with the food that it describes': [
+    ['zh: 红烧排骨面', 'Chinese noodle bowl with red-braised pork ribs'],
+    ['id: Tumis udang pete pedas', 'Spicy stir-fried shrimp and stink beans'],
+    ['vi: Mực sốt cay', 'Squid with spicy sauce'],
+  ],
+  'two words for one food are joined': [
+    ['cs: Vepřová játra na grilu', 'Grilled pork liver'],
+    ['tr: Yoğurt soslu ıspanak salatası', 'Spinach salad with yogurt sauce'],
+  ],
+  'vegetables and sauces follow a single "with"': [
+    ['zh: 菠菜豆腐', 'Tofu with spinach'],
+    ['ko: 닭간장볶음', 'Stir-fried chicken with soy sauce'],
+    ['it: Farro al pesto con gamberi e cozze', 'Farro with pesto, shrimp and mussels'],
+    ['de: Lachs mit Reis, ohne Zwiebeln', 'Salmon with rice without onions'],
+  ],
+};
+
+for (const [rule, rows] of Object.entries(CASES)) {
+  describe(`English names: ${rule}`, () => {
+    for (const [line, name] of rows)
+      it(name, () => assert.equal(factsOf(line).nameTranslated, name));
+  });
+}
