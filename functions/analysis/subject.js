@@ -45,17 +45,19 @@ export async function findSubject({ photo, page, menu }, { vocabulary, recognise
   const recognise = await recogniser();
   const scene = await recognise.scene(photo);
   const labels = readLabels(page, vocabulary);
-  const isListed = menu.items.length > 0;
+  // Brands in a fridge or on a napkin can pass for a short list, but name no food.
+  const isListed = menu.items.length > 0 && (scene.kind === 'nothing' || labels.length > 0);
   const isPackaged = hasPackageWords(page) || (hasQuantity(page) && !isListed);
 
-  if (scene.kind === 'shelf' && (labels.length > 0 || !isListed)) {
+  if (scene.kind === 'shelf') {
     const lines = shelfLines(labels, await recognise.produce(photo));
     if (lines.length > 0) return toConfirm('shelf', lines);
   }
   // A bottle of sauce beside the plate does not make a meal a shelf.
   const enoughLabels = scene.kind === 'meal' ? 2 : 1;
   if (isPackaged && labels.length >= enoughLabels) return toConfirm('shelf', labels);
-  if (scene.kind !== 'meal' || isListed) return asMenu;
+  if (isListed) return asMenu;
+  if (scene.kind !== 'meal') return { kind: 'menu', cause: menu.cause ?? 'notAMenu', lines: [] };
   // None is preselected: even the surest first picks are wrong too often (docs/meals.md).
   return toConfirm('meal', scene.dishes.map(named));
 }

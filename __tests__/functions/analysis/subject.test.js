@@ -22,6 +22,7 @@ function subjectOf({ texts = [], items = [], cause = 'notAMenu', looksLike, prod
 
 const listed = (names, description = '') => names.map((name) => ({ name, description }));
 const THREE = ['Hummus', 'Falafel', 'Baklava'];
+const BRANDS = ['Zyxco', 'Qwibbex'];
 const LONG = [...THREE, ...THREE, ...THREE, ...THREE];
 
 const CASES = {
@@ -64,6 +65,21 @@ const CASES = {
     ['Orange Juice', 'tomato'],
   ],
   'an empty fridge gives nothing': [{ looksLike: 'shelf' }, 'menu', []],
+  'nor does one with only brands in view': [
+    { texts: BRANDS, items: listed(BRANDS), looksLike: 'shelf' },
+    'menu',
+    [],
+  ],
+  'a short menu of names that we do not know stays a menu': [
+    { texts: BRANDS, items: listed(BRANDS), looksLike: 'nothing' },
+    'menu',
+    BRANDS,
+  ],
+  'a plate beside a printed napkin is a meal': [
+    { texts: BRANDS, items: listed(BRANDS), looksLike: 'meal' },
+    'meal',
+    DISHES,
+  ],
   'a shop sign gives nothing': [{ texts: ['Pizza'], looksLike: 'nothing' }, 'menu', []],
   'a plate is a meal': [{ cause: 'noText', looksLike: 'meal' }, 'meal', DISHES],
   'also with a bottle beside it': [
