@@ -8,7 +8,7 @@ scripts:
     дж:J ж:J ч:C [шщ]:S ц:ts ю:u я:ia [еэє]:e [иіы]:i [ьъ]: а:a б:b в:v г:g д:d з:z к:k л:l м:m н:n
     о:o п:p р:r с:s т:t у:u ф:f х:h
   greek: >-
-    μπ:b ντ:d γκ:g τζ:J τσ:C ου:u αι:e α:a β:v γ:g δ:d ε:e ζ:z [ηιυ]:i [θτ]:t κ:k λ:l μ:m ν:n ξ:ks
+    γι(?=[αο]):i μπ:b ντ:d γκ:g τζ:J τσ:C ου:u αι:e α:a β:v γ:g δ:d ε:e ζ:z [ηιυ]:i [θτ]:t κ:k λ:l μ:m ν:n ξ:ks
     [οω]:o π:p ρ:r σ:s φ:f χ:h ψ:ps
 
 # The ways in which a name in Latin letters may be read.
