@@ -271,7 +271,7 @@ dishes:
     method: deep-fried
     defining: doughnut dough 95, apple 32
     usual: icing 24, cinnamon 0.5
-    names: { de: apfelküchle | apfelradl | apfelringe im backteig, nl: appelbeignet }
+    names: { de: apfelküchle | apfelradl | apfelringe im backteig | apfelkücherl | apfelküchlein | apfelkiachl | gebackene apfelringe | apfelbeignets, nl: appelbeignet }
 
   jelly doughnut:
     like: doughnut
@@ -329,7 +329,7 @@ dishes:
     course: dessert
     defining: ice cream 120
     usual: chocolate sponge 35, chocolate sauce 20, sandwich cookie 12
-    names: { es: tarta helada | contessa | comtessa | viennetta, de: eistorte }
+    names: { es: tarta helada | contessa | comtessa | viennetta, de: eistorte, nl: ijstaart }
 
   blended ice cream with candy:
     course: dessert
@@ -603,7 +603,7 @@ dishes:
     course: dessert
     defining: ladyfinger 32, cream 65
     usual: fruit 45, sugar 18, egg yolk 10, gelatin 1
-    names: { en: charlotte | charlotte russe }
+    names: { en: charlotte | charlotte russe, es: carlota }
 
   cherries jubilee:
     course: dessert

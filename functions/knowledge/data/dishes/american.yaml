@@ -172,7 +172,7 @@ dishes:
     defining: wheat flour 85
     usual: water 40, butter 8, sugar 4, yeast 1, salt 2.5
     occasional: cheese sauce, malt, sesame, egg, soybean oil
-    names: { en: pretzel | pretzel bites | pretzel sticks | bavarian pretzel | pretzel nuggets | pretzel knots | pretzel braid | pretzel twist | pretzel rods, fr: bretzel, de: brezel | breze | brezn | laugenbrezel | laugenstange, pl: precel, cs: preclík, ru: брецель, ja: プレッツェル, ko: 프레첼 | 프레즐, uk: брецель, bg: брецел, el: πρέτσελ, ar: بريتزل, he: פרצל, th: เพรทเซล, zh: 碱水面包, nl: krakeling }
+    names: { en: pretzel | pretzel bites | pretzel sticks | bavarian pretzel | pretzel nuggets | pretzel knots | pretzel braid | pretzel twist | pretzel rods, fr: bretzel, de: brezel | breze | brezn | laugenbrezel | laugenstange, pl: precel, cs: preclík, ru: брецель | крендель, ja: プレッツェル, ko: 프레첼 | 프레즐, uk: брецель, bg: брецел, el: πρέτσελ, ar: بريتزل, he: פרצל, th: เพรทเซล, zh: 碱水面包, nl: krakeling }
 
   breadsticks:
     course: side
@@ -180,7 +180,7 @@ dishes:
     pieces: 3
     defining: pizza dough 125
     usual: garlic butter 14, parmesan 5, soybean oil 2
-    names: { en: breadstick | garlic knots | dough balls | bread twists, de: pizzabrötchen, cs: pizza tyčinky | česnekové tyčinky, pl: paluchy | paluszki chlebowe }
+    names: { en: breadstick | garlic knots | dough balls | bread twists, de: pizzabrötchen, cs: pizza tyčinky | česnekové tyčinky, pl: paluchy | paluszki chlebowe, nl: soepstengel }
 
   cheesy bread:
     course: side
@@ -519,7 +519,7 @@ dishes:
     defining: squid 210
     usual: seasoned flour coating 70, vegetable oil 37, tomato sauce 55, lemon 18
     occasional: aioli
-    names: { en: calamari rings | crispy calamari | fried squid, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos, fr: calamars frits, it: calamari fritti, de: tintenfischringe, pt: lula à dorê | lulas fritas, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky }
+    names: { en: calamari rings | crispy calamari | fried squid, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana, fr: calamars frits, it: calamari fritti, de: tintenfischringe, pt: lula à dorê | lulas fritas, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky }
 
   fried clams:
     course: main
@@ -751,7 +751,7 @@ dishes:
     defining: lettuce 160
     usual: ham 55, deli turkey 55, cheddar 35, egg 50, tomato 50, cucumber 35, ranch dressing 50, soybean oil 2
     occasional: crouton
-    names: { en: chef's salad, el: σαλάτα του σεφ | σαλάτα σεφ }
+    names: { en: chef's salad, el: σαλάτα του σεφ | σαλάτα σεφ, de: chefsalat }
 
   garden salad:
     course: salad
@@ -990,7 +990,7 @@ dishes:
     course: side
     defining: apple 110
     usual: sugar 8
-    names: { en: apple sauce, fr: compote de pommes, de: apfelmus | apfelkompott | apfelbrei | apfelmark, nl: appelmoes, sv: äppelmos, es: compota de manzana | puré de manzana }
+    names: { en: apple sauce, fr: compote de pommes, de: apfelmus | apfelkompott | apfelbrei | apfelmark | appelmus, nl: appelmoes, sv: äppelmos, es: compota de manzana | puré de manzana }
 
   cranberry sauce:
     course: side

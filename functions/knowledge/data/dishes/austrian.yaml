@@ -75,7 +75,7 @@ dishes:
     defining: egg pasta dough 160
     usual: spinach 60, quark 70, butter 24, parmesan 12
     occasional: potato
-    names: { de: kärntner kasnudeln | kasnudeln }
+    names: { de: kärntner kasnudeln | kasnudeln | schlutzer }
 
   krautfleckerl:
     course: main
@@ -124,7 +124,7 @@ dishes:
     english: broth with pancake strips
     defining: beef stock 280, crepe batter 55
     usual: chives 2
-    names: { de: flädlesuppe | pfannkuchensuppe, cs: celestýnské nudle }
+    names: { de: flädlesuppe | pfannkuchensuppe, cs: celestýnské nudle | fritátové nudle | fritátovými nudlemi }
 
   grießnockerlsuppe:
     course: soup
@@ -149,7 +149,7 @@ dishes:
     defining: wheat flour 62, egg 105, milk 115
     usual: butter 26, sugar 32, raisin 16, applesauce 70
     occasional: almond, rum
-    names: { de: kaiserschmarren, cs: trhanec }
+    names: { de: kaiserschmarren, cs: trhanec | císařský trhanec }
 
   strudel:
     course: dessert
@@ -158,7 +158,7 @@ dishes:
     defining: filo pastry 52
     usual: butter 14, sugar 12, breadcrumbs 7
     occasional: walnut, egg
-    names: { en: rétes, cs: štrúdl | závin, ru: штрудель, uk: штрудель | вертута | завиванець, bg: щрудел, he: שטרודל, ja: シュトゥルーデル }
+    names: { en: rétes, cs: štrúdl | závin, ru: штрудель, uk: штрудель | вертута | завиванець, bg: щрудел, he: שטרודל, ja: シュトゥルーデル, el: στρούντελ }
 
   apple strudel:
     like: strudel
@@ -180,7 +180,7 @@ dishes:
     defining: chocolate sponge 78, ganache 32
     usual: jam 16, whipped cream 24
     occasional: almond
-    names: { en: sacher torte | sacher cake, it: sacher, cs: sachr, ru: захер, ja: ザッハトルテ, bg: сахер }
+    names: { en: sacher torte | sacher cake, it: sacher, cs: sachr | sacher | sacherův dort, ru: захер, ja: ザッハトルテ, bg: сахер }
 
   linzer torte:
     course: dessert
@@ -286,3 +286,11 @@ dishes:
     usual: custard 35, rum 4
     occasional: almond
     names: { de: malakofftorte | kardinalschnitte }
+
+  schokohupf:
+    course: dessert
+    method: steamed
+    english: Steamed chocolate and nut pudding
+    defining: chocolate 25, egg 40
+    usual: almond 20, breadcrumbs 14, butter 18, sugar 20, chocolate sauce 35, whipped cream 30
+    names: { de: mohr im hemd | schokoladenhupf }

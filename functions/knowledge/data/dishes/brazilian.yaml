@@ -49,7 +49,7 @@ dishes:
     english: bean purée with pork and rice
     defining: pinto bean 170, cassava flour 26
     usual: pork chop 120, rice 140, collard greens 38, egg 50, bacon 15, salt 1.5
-    names: { pt: tutu à mineira | virado à paulista | tutu }
+    names: { pt: tutu à mineira | virado à paulista | tutu | virado }
 
   baião de dois:
     course: main
@@ -264,6 +264,7 @@ dishes:
     english: Amazonian shrimp broth
     defining: dried shrimp 28
     usual: water 280, cassava 35, tapioca starch 16, leafy greens 32, salt 1.5
+    names: { pt: tucupi }
 
   salpicão:
     course: salad
@@ -278,7 +279,7 @@ dishes:
     method: deep-fried
     defining: cassava 170
     usual: vegetable oil 18, salt 1
-    names: { en: yuca fries | cassava fries, es: yuca frita, pt: mandioca frita | aipim frito | macaxeira frita, nl: telo | teloh }
+    names: { en: yuca fries | cassava fries, es: yuca frita | yuquitas, pt: mandioca frita | aipim frito | macaxeira frita, nl: telo | teloh }
 
   calabresa acebolada:
     course: starter
@@ -528,6 +529,7 @@ dishes:
     english: coconut and egg yolk custard
     defining: egg yolk 30, sugar 32, desiccated coconut 12
     usual: butter 4
+    names: { pt: quindão }
 
   pavê:
     course: dessert
@@ -571,14 +573,14 @@ dishes:
     defining: sponge 70
     usual: condensed milk 52, cream 32, chocolate 14
     occasional: hazelnut
-    names: { pt: bolo no pote }
+    names: { pt: bolo no pote | copo da felicidade }
 
   cocada:
     course: dessert
     english: coconut sweet
     defining: coconut 34, sugar 32
     usual: condensed milk 12
-    names: { es: cocada }
+    names: { es: cocada, pt: cocadinha }
 
   canjica:
     course: dessert
@@ -708,7 +710,7 @@ dishes:
     defining: polenta 180
     usual: vegetable oil 18
     occasional: parmesan
-    names: { en: polenta fries }
+    names: { en: polenta fries, it: scagliozzi | sgagliozze }
 
   bolinho de arroz:
     course: snack
@@ -1114,3 +1116,41 @@ dishes:
     usual: beef tenderloin 160, banana 70, pineapple 45, hearts of palm 30, pea 25, vegetable oil 32, salt 1.5
     occasional: ham
     names: { pt: à cubana }
+
+  risole:
+    course: snack
+    method: deep-fried
+    generic: true
+    main: ground beef
+    english: Breaded turnover
+    defining: wheat flour 34, breading 22
+    usual: ground beef 35, milk 40, butter 4, onion 8, vegetable oil 14, salt 1
+    occasional: cheese, shrimp
+    names: { pt: risole | risoles | risoli }
+
+  biscoito de polvilho:
+    course: snack
+    method: baked
+    english: Cassava starch puffs
+    defining: tapioca starch 38
+    usual: vegetable oil 10, egg 8, milk 10, salt 0.8
+    occasional: cheese
+
+  rosca doce:
+    course: snack
+    method: baked
+    english: Sweet plaited bread
+    defining: sweet yeast dough 95
+    usual: sugar 8
+    occasional: desiccated coconut, condensed milk
+    names: { pt: rosca | rosca doce | pão doce | trança }
+
+  kaol:
+    course: main
+    english: Rice with sausage, fried egg, greens and farofa
+    defining: white rice 200, pork sausage 110, egg 55
+    usual: collard greens 50, farofa 40, pork rind 20, tomato sauce 40, vegetable oil 8
+
+  biscoito de queijo:
+    like: pão de queijo
+    english: Cassava and cheese biscuits

@@ -440,7 +440,7 @@ dishes:
     defining: bread 80, egg 44, milk 100
     usual: cream 41, sugar 35, butter 19, raisin 16, dough improver 0.6
     occasional: pecan, bourbon
-    names: { en: bread and butter pudding, es: budín de pan | capirotada, de: ofenschlupfer | scheiterhaufen, cs: žemlovka, ms: puding roti }
+    names: { en: bread and butter pudding, es: budín de pan | capirotada, de: ofenschlupfer | scheiterhaufen | brotpudding, cs: žemlovka, ms: puding roti }
 
   eton mess:
     course: dessert

@@ -13,7 +13,7 @@ dishes:
     like: shopska salad
     english: shepherd's salad with ham and egg
     usual: ham 42, egg 48, mushroom 32, kashkaval 26
-    names: { bg: овчарска салата | овчарска }
+    names: { bg: овчарска салата | овчарска | ловджийска салата }
 
   snezhanka:
     course: salad
@@ -354,7 +354,7 @@ dishes:
     english: pork stewed in wine
     defining: pork 160, red wine 45
     usual: onion 55, tomato paste 14, wheat flour 7, vegetable oil 14, rice 130, salt 2
-    names: { bg: винен кебап | тас кебап }
+    names: { bg: винен кебап | тас кебап | селски кебап }
 
   pile s kartofi:
     course: main
@@ -701,3 +701,29 @@ dishes:
     usual: walnut 22, onion 50, rice 40, sunflower oil 14, salt 1.5
     occasional: raisin
     names: { bg: рибник }
+
+  agneshka chorba:
+    course: soup
+    method: boiled
+    english: Lamb soup thickened with egg and yogurt
+    defining: lamb 55, water 250
+    usual: rice 25, scallion 20, vegetable oil 7, egg and yogurt liaison 30, mint 1, salt 2
+    occasional: offal
+    names: { bg: агнешка чорба | агнешка супа }
+
+  katino meze:
+    course: main
+    method: pan-fried
+    english: Pork and veal fried with mushrooms and pickles
+    defining: pork 120, veal 70
+    usual: button mushroom 60, onion 50, pickle 30, butter 18, white wine 25, garlic 4, salt 2
+    occasional: wheat flour, kashkaval, liver
+    names: { bg: катино мезе }
+
+  gris halva:
+    course: dessert
+    english: Toasted semolina pudding
+    defining: semolina 40, sugar 35, water 90
+    usual: butter 18, cinnamon 0.5
+    occasional: walnut, milk, raisin
+    names: { bg: грис халва }

@@ -237,7 +237,7 @@ dishes:
     defining: shrimp 80, crystal dumpling wrapper 55
     usual: bamboo shoots 12, lard 6, sesame oil 1.5, salt 1
     occasional: egg white, oyster sauce
-    names: { en: har gau | ha gow | har kau | hakao | ha kao, th: ฮะเก๋า, vi: há cảo, zh: 虾饺 | 虾饺皇 | 水晶虾饺, ko: 하가우, id: hakau | hakao, nl: ha kau | ha kauw | hakau }
+    names: { en: har gau | ha gow | har kau | hakao | ha kao, th: ฮะเก๋า, vi: há cảo, zh: 虾饺 | 虾饺皇 | 水晶虾饺, ko: 하가우, id: hakau | hakao, nl: ha kau | ha kauw | hakau | haa kaauw }
   siu mai:
     course: starter
     method: steamed
@@ -247,7 +247,7 @@ dishes:
     defining: wonton wrapper 24
     usual: ground pork 70, shrimp 35, shiitake 8, soy sauce 4, sesame oil 2, oyster sauce 3
     occasional: tobiko, sticky rice
-    names: { en: shumai | shu mai | siew mai | shao mai | sui mai | siomai | kanom jeeb | khanom jeeb | ka nom jeeb, th: ขนมจีบ, zh: 烧卖 | 烧麦 | 干蒸, ja: シュウマイ | シューマイ | しゅうまい | 焼売, ko: 슈마이 }
+    names: { en: shumai | shu mai | siew mai | shao mai | sui mai | siomai | kanom jeeb | khanom jeeb | ka nom jeeb, th: ขนมจีบ, zh: 烧卖 | 烧麦 | 干蒸, ja: シュウマイ | シューマイ | しゅうまい | 焼売, ko: 슈마이, nl: siew maai | siew mai }
   char siu bao:
     course: starter
     method: steamed

@@ -381,7 +381,7 @@ dishes:
     method: roasted
     defining: duck 190
     usual: mandarin pancake 80, sweet bean sauce 22, hoisin sauce 12, cucumber 40, scallion 20
-    names: { en: beijing duck | beijing roast duck | peking style duck, es: pato pekín | pato laqueado, fr: canard laqué, it: anatra alla pechinese, de: pekingente, pt: pato à pequim, nl: pekingeend, sv: pekinganka, pl: kaczka po pekińsku, cs: pekingská kachna, ru: утка по-пекински, uk: качка по-пекінськи, bg: патица по пекински, el: πάπια πεκίνου, tr: pekin ördeği, ar: بط بكين, th: เป็ดปักกิ่ง, vi: vịt quay bắc kinh, id: bebek peking, zh: 北京烤鸭 | 烤鸭 | 片皮鸭, ja: 北京ダック, ko: 베이징덕 }
+    names: { en: beijing duck | beijing roast duck | peking style duck, es: pato pekín | pato laqueado, fr: canard laqué, it: anatra alla pechinese, de: pekingente, pt: pato à pequim, nl: pekingeend, sv: pekinganka, pl: kaczka po pekińsku, cs: pekingská kachna | kachna po pekingsku, ru: утка по-пекински, uk: качка по-пекінськи, bg: патица по пекински, el: πάπια πεκίνου, tr: pekin ördeği, ar: بط بكين, th: เป็ดปักกิ่ง, vi: vịt quay bắc kinh, id: bebek peking, zh: 北京烤鸭 | 烤鸭 | 片皮鸭, ja: 北京ダック, ko: 베이징덕 }
   guo bao rou:
     course: main
     method: deep-fried

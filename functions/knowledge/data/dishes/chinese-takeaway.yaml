@@ -29,7 +29,7 @@ dishes:
     defining: chicken breast 190, lemon juice 28
     usual: starch batter 55, vegetable oil 28, sugar 32, water 50
     occasional: soy sauce, sesame
-    names: { zh: 柠檬鸡 | 西柠鸡 }
+    names: { zh: 柠檬鸡 | 西柠鸡, es: pollo al limón chino }
   beef and broccoli:
     course: main
     method: stir-fried
@@ -213,7 +213,7 @@ dishes:
     defining: wheat flour 6, sugar 4
     usual: egg white 2, vegetable oil 1
     occasional: soy lecithin, sesame oil
-    names: { de: glückskeks, zh: 幸运饼干 }
+    names: { de: glückskeks, zh: 幸运饼干, es: galleta de la suerte }
   banana fritter:
     course: dessert
     method: deep-fried

@@ -129,3 +129,11 @@ dishes:
     defining: coconut cream 65, lime juice 32
     usual: ice 190, sugar 26
     occasional: condensed milk
+
+  mazorcada:
+    course: main
+    main: chicken
+    english: Corn kernels with grilled meat, cheese and potato sticks
+    defining: corn 180, chicken 120
+    usual: cotija 40, potato chips 30, tartar sauce 35, lettuce 25, butter 10
+    names: { es: chuzo desgranado | desgranado }

@@ -84,7 +84,7 @@ dishes:
     defining: plantain 140
     usual: vegetable oil 19, salt 1
     occasional: mojo
-    names: { es: patacones | patacón }
+    names: { es: patacones | patacón | tacacho }
 
   fried sweet plantains:
     course: side

@@ -304,6 +304,7 @@ dishes:
     english: beef stuffed with egg
     defining: beef 135, egg 32
     usual: gravy 125, bacon 14, rice 180
+    names: { cs: štěpánská }
 
   hamburská kýta:
     course: main
@@ -606,3 +607,27 @@ dishes:
     english: schnitzel filled with ripe cheese
     defining: cheese 45
     names: { cs: hanácký řízek | brněnský řízek | lázeňský řízek }
+
+  kaldoun:
+    course: soup
+    method: boiled
+    english: Poultry giblet soup
+    defining: chicken stock 270, gizzard 30
+    usual: duck 20, carrot 20, celeriac 15, egg noodles 25, roux 10
+    occasional: cream, chicken liver
+    names: { cs: kaldoun }
+
+  míša řez:
+    course: dessert
+    english: Chocolate sponge slice with curd cream
+    defining: chocolate sponge 40, quark 55
+    usual: butter 10, sugar 12, chocolate 12
+    names: { cs: míša | míša řezy | míša dort }
+
+  obložený talíř:
+    course: starter
+    english: Plate of cold meats and cheese
+    defining: ham 60, salami 45, edam 60
+    usual: bread 70, butter 12, pickle 30, tomato 30
+    occasional: egg
+    names: { cs: obložená mísa }

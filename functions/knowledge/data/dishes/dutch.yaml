@@ -57,7 +57,7 @@ dishes:
     defining: egg noodles 62, breading 24
     usual: vegetable 14, sweet soy sauce 5, vegetable oil 11
     occasional: pork, celery
-    names: { nl: bamihap | bamiblok }
+    names: { nl: bamihap | bamiblok | bamischijven }
 
   nasischijf:
     course: snack
@@ -289,7 +289,7 @@ dishes:
     english: battered meat stick
     usual: ground chicken 44, ground pork 16, batter 22, vegetable oil 10
     occasional: soy protein, celery
-    names: { nl: pikanto | sitostick | smulrol | loempidel | shoarmarol | zeestick | goulashstaaf | picanto }
+    names: { nl: pikanto | sitostick | smulrol | loempidel | shoarmarol | zeestick | goulashstaaf | picanto | ribster | lucifer | boerenbrok }
 
   vlammetjes:
     course: snack
@@ -526,3 +526,17 @@ dishes:
     english: meatball in gravy
     usual: gravy 80
     names: { nl: bal uit de jus }
+
+  kip-kerriesalade:
+    course: snack
+    english: Curried chicken mayonnaise
+    defining: chicken 50, mayonnaise 35, curry powder 1
+    usual: pineapple 12, yogurt 8
+    names: { nl: kipkerriesalade | kerriesalade }
+
+  krabsalade:
+    course: snack
+    english: Crab mayonnaise
+    defining: surimi 50, mayonnaise 35
+    usual: crab 12, celeriac 8
+    names: { nl: krabsalade | surimisalade }

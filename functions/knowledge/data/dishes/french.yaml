@@ -266,7 +266,7 @@ dishes:
     defining: egg 105, cream 42
     usual: butter 6, toast 35, salt 0.5
     occasional: gruyère, ham
-    names: { en: baked eggs | shirred eggs }
+    names: { en: baked eggs | shirred eggs, es: huevos al plato }
 
   baked camembert:
     course: starter
@@ -410,7 +410,7 @@ dishes:
     defining: sauerkraut 250
     usual: frankfurter 80, smoked pork 90, pork belly 55, potato 140, white wine 30
     occasional: mustard
-    names: { fr: choucroute alsacienne | choucroute royale }
+    names: { fr: choucroute alsacienne | choucroute royale | choucroute }
 
   andouillette:
     course: main
@@ -604,7 +604,7 @@ dishes:
     main: apple filling
     defining: puff pastry 65
     usual: apple filling 55, sugar 5
-    names: { en: turnover, fr: chausson aux pommes | chausson, de: apfeltasche, nl: appelflap }
+    names: { en: turnover, fr: chausson aux pommes | chausson | jalousie, de: apfeltasche, nl: appelflap }
 
   kouign-amann:
     course: dessert
@@ -619,7 +619,7 @@ dishes:
     method: baked
     defining: puff pastry 45
     usual: sugar 16
-    names: { es: palmera | orejas de hojaldre, de: schweinsohr, zh: 蝴蝶酥 }
+    names: { es: palmera | orejas de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio }
 
   crème brûlée:
     course: dessert
@@ -715,7 +715,7 @@ dishes:
     method: baked
     defining: choux pastry 34, pastry cream 58
     occasional: almond
-    names: { fr: chou à la crème | chouquette | religieuse, de: windbeutel, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento }
+    names: { fr: chou à la crème | chouquette | religieuse, de: windbeutel, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento, sv: petit-chou }
 
   éclair:
     course: dessert
@@ -759,7 +759,7 @@ dishes:
     defining: sponge 45, strawberry 55, pastry cream 55
     usual: butter 13, marzipan 10
     occasional: pistachio
-    names: { fr: charlotte aux fraises }
+    names: { fr: charlotte aux fraises | framboisier }
 
   dacquoise:
     course: dessert
@@ -783,7 +783,7 @@ dishes:
     defining: cream 55, custard 70
     usual: gelatin 2, berry sauce 22
     occasional: sponge
-    names: { it: bavarese, de: bayerische creme | bayrisch creme, ja: ババロア, sv: fromage, he: בוואריה | בווריה }
+    names: { it: bavarese, de: bayerische creme | bayrisch creme, ja: ババロア, sv: fromage, he: בוואריה | בווריה, fr: bavaroise }
 
   macaron:
     course: dessert
@@ -801,7 +801,7 @@ dishes:
     defining: desiccated coconut 28
     usual: sugar 22, egg white 13
     occasional: almond, condensed milk, wheat flour
-    names: { en: macaroon, fr: rocher coco | congolais, de: kokosmakrone, nl: kokosmakroon, sv: kokostoppar, cs: kokosky | kokosová kulička, es: sultanas de coco | cocadas }
+    names: { en: macaroon, fr: rocher coco | congolais, de: kokosmakrone | makrone, nl: kokosmakroon, sv: kokostoppar, cs: kokosky | kokosová kulička, es: sultanas de coco | cocadas }
 
   madeleine:
     course: dessert

@@ -90,7 +90,7 @@ dishes:
     pieces: 2
     english: pan-fried meat patties
     usual: ground meat 160, bread 24, egg 18, onion 22, mustard 4, vegetable oil 12, milk 14
-    names: { de: bulette | boulette | fleischpflanzerl | fleischküchle | faschierte laibchen | hacksteak | geflügelhacksteak | rinderhacksteak | putenhacksteak | deutsches beefsteak | klops | fleischlaiberl | fleischlaibchen | hacktätschli, pl: kotlet mielony | mielony | karminadle | karminadel | mielony z, cs: karbanátek | karbanátky, es: filete ruso | filetes rusos }
+    names: { de: bulette | boulette | fleischpflanzerl | fleischküchle | faschierte laibchen | hacksteak | geflügelhacksteak | rinderhacksteak | putenhacksteak | deutsches beefsteak | klops | fleischlaiberl | fleischlaibchen | hacktätschli, pl: kotlet mielony | mielony | karminadle | karminadel | mielony z, cs: karbanátek | karbanátky | bifteček | biftečky, es: filete ruso | filetes rusos }
 
   kasseler mit sauerkraut:
     course: main
@@ -122,7 +122,7 @@ dishes:
     defining: bratwurst 150, curry ketchup 90
     usual: vegetable oil 6
     occasional: bread roll
-    names: { en: curry wurst, nl: curryworst, ru: карривурст, ja: カリーヴルスト }
+    names: { en: curry wurst, nl: curryworst, ru: карривурст, ja: カリーヴルスト, de: currybratwurst }
 
   nürnberger rostbratwürste:
     course: main
@@ -163,7 +163,7 @@ dishes:
     defining: cabbage 150
     usual: ground meat 130, rice 65, onion 25, tomato sauce 85, vegetable oil 11, salt 1.5
     occasional: egg, wheat flour, sour cream, breadcrumbs
-    names: { en: stuffed cabbage | golabki | golubtsy | holubtsi, fr: chou farci, de: kohlroulade | krautwickel, sv: kåldolmar, pl: gołąbki | gołąbek, cs: plněné zelné listy, ru: голубцы, uk: голубці, bg: зелеви сарми | сарми | сарма | зелеви сармички, el: λαχανοντολμάδες, ja: ロールキャベツ, it: involtini di verza, pt: charuto de repolho | charutinho de repolho }
+    names: { en: stuffed cabbage | golabki | golubtsy | holubtsi, fr: chou farci, de: kohlroulade | krautwickel, sv: kåldolmar, pl: gołąbki | gołąbek, cs: plněné zelné listy, ru: голубцы, uk: голубці, bg: зелеви сарми | сарми | сарма | зелеви сармички, el: λαχανοντολμάδες, ja: ロールキャベツ, it: involtini di verza, pt: charuto de repolho | charutinho de repolho | charuto }
 
   grünkohl mit pinkel:
     course: main
@@ -251,7 +251,7 @@ dishes:
     pieces: 2
     defining: bread 78
     usual: milk 58, egg 26, onion 12, butter 7
-    names: { it: canederli, de: semmelknödel | serviettenknödel | knödel | brezenknödel | serviettenkloß | serviettenklöße | semmelkloß | semmelklöße | knödeltris | breznknödel, cs: karlovarský knedlík }
+    names: { it: canederli, de: semmelknödel | serviettenknödel | knödel | brezenknödel | serviettenkloß | serviettenklöße | semmelkloß | semmelklöße | knödeltris | breznknödel, cs: karlovarský knedlík | karlovarský }
 
   rahmschwammerl:
     course: main
@@ -275,7 +275,7 @@ dishes:
     defining: potato 230
     usual: egg 28, wheat flour 20, onion 24, vegetable oil 30, salt 1
     occasional: sour cream, applesauce
-    names: { en: latkes | latke | draniki | deruny, de: kartoffelpuffer | reibekuchen | reiberdatschi, pl: placki ziemniaczane | placek ziemniaczany | kiszka ziemniaczana, cs: bramborák | bramboráčky | bramboráček, ru: драники, uk: деруни | кремзлики, he: לביבות תפוחי אדמה, sv: potatisplättar }
+    names: { en: latkes | latke | draniki | deruny, de: kartoffelpuffer | reibekuchen | reiberdatschi | dotsch | grumbeerpannekuche | reibekartoffelkuchen, pl: placki ziemniaczane | placek ziemniaczany | kiszka ziemniaczana, cs: bramborák | bramboráčky | bramboráček | placka | placky | placička, ru: драники, uk: деруни | кремзлики, he: לביבות תפוחי אדמה, sv: potatisplättar }
 
   german potato salad:
     course: side
@@ -404,14 +404,14 @@ dishes:
     defining: herring 140, sour cream 90
     usual: apple 40, onion 28, pickle 24, potato 190, salt 2
     occasional: mayonnaise
-    names: { de: sahnehering | heringsstipp, pl: śledź w śmietanie }
+    names: { de: sahnehering | heringsstipp | matjes hausfrauen art | matjesfilet hausfrauenart | matjesfilet nach hausfrauenart | matjes nach hausfrauenart | heringsfilet hausfrauenart, pl: śledź w śmietanie }
 
   meat in aspic:
     course: starter
     defining: pork 85, gelatin 4
     usual: beef stock 105, carrot 14, vinegar 4
     occasional: egg, mustard
-    names: { en: jellied meat | piftie | kholodets, de: sulz, pl: galareta | zimne nóżki, cs: sulc | huspenina, ru: холодец | студень | заливное, uk: холодець, bg: пача, fr: potjevleesch | potjevlesch }
+    names: { en: jellied meat | piftie | kholodets, de: sulz | bratensülze | bratensulz | tellersulz, pl: galareta | zimne nóżki, cs: sulc | huspenina, ru: холодец | студень | заливное, uk: холодець, bg: пача, fr: potjevleesch | potjevlesch }
 
   kartoffelsuppe:
     course: soup
@@ -452,6 +452,7 @@ dishes:
     english: German wedding soup
     defining: chicken stock 260
     usual: meatball mix 35, egg 22, egg noodles 30, asparagus 18, milk 10
+    names: { de: festtagssuppe }
 
   gaisburger marsch:
     course: main
@@ -530,7 +531,7 @@ dishes:
     method: baked
     defining: sponge 58, chocolate sponge 34
     occasional: almond
-    names: { fr: marbré | kouglof, de: marmorkuchen | gugelhupf, pl: babka piaskowa, cs: bábovka, en: zebra cake, id: bolu marmer | marmer cake }
+    names: { fr: marbré | kouglof, de: marmorkuchen | gugelhupf, pl: babka piaskowa, cs: bábovka, en: zebra cake, id: bolu marmer | marmer cake, nl: tulband }
 
   baumkuchen:
     course: dessert
@@ -827,7 +828,7 @@ dishes:
     main: vegetable
     usual: vegetable 120, potato 35, breading 42, vegetable oil 16, salt 1.5
     occasional: cheese, soy protein, sesame, hazelnut
-    names: { de: gemüsemedaillon | gemüsetaler | gemüsestäbchen | gemüsenuggets | knuspertaler | knusperbratling | gemüsekrusti }
+    names: { de: gemüsemedaillon | gemüsetaler | gemüsestäbchen | gemüsenuggets | knuspertaler | knusperbratling | gemüsekrusti | knusperschnitte }
 
   cheese medallions:
     like: vegetable medallions
@@ -861,7 +862,7 @@ dishes:
     english: patties
     usual: vegetable 130, oats 18, breadcrumbs 18, egg 22, onion 18, vegetable oil 15, salt 1.5
     occasional: cheese, soy protein, sesame, hazelnut
-    names: { de: laibchen | laiberl | plätzli | pflanzerl | pflanzl | bratling, bg: кюфтета от | кюфте от | кюфтенца от }
+    names: { de: laibchen | laiberl | plätzli | pflanzerl | pflanzl | bratling | hirsetaler | getreidetaler | dinkeltaler | hafertaler | bulgurtaler | quinoataler | linsentaler | kichererbsentaler, bg: кюфтета от | кюфте от | кюфтенца от }
 
   sweet bake:
     course: dessert
@@ -980,7 +981,7 @@ dishes:
     english: pastry pocket
     usual: puff pastry 85, vegetable 60, cream cheese 25, salt 1
     occasional: sesame
-    names: { de: tasche | täschchen | blätterteigtasche | strudeltasche }
+    names: { de: tasche | täschchen | blätterteigtasche | strudeltasche, nl: deegflapje | flapje | deegpakketje }
 
   prinzregententorte:
     course: dessert
@@ -1387,3 +1388,55 @@ dishes:
     usual: vegetable 120, vegetable stock 150, cream 28, onion 18, butter 6, salt 1
     occasional: wheat flour, crouton, almond, sesame
     names: { de: samtsuppe | passierte suppe }
+
+  pariser schnitzel:
+    like: schnitzel
+    english: Escalope fried in flour and egg
+    defining: egg coating 45
+    usual: breading 0
+    names: { de: pariser schnitzel | schnitzel pariser art, cs: pařížský řízek }
+
+  naturschnitzel:
+    course: main
+    method: pan-fried
+    main: pork loin
+    english: Unbreaded escalope in its pan juices
+    defining: pork loin 180
+    usual: wheat flour 7, butter 10, vegetable oil 10, pan juices 60, salt 1.5
+    occasional: cream
+    names: { de: naturschnitzel | schnitzel natur, cs: přírodní řízek, bg: натюр шницел | шницел натюр }
+
+  curryreis:
+    course: side
+    english: Rice with curry powder
+    defining: rice 180, curry powder 2
+    usual: vegetable oil 6, onion 12, salt 1
+    occasional: butter
+
+  krautkrapfen:
+    course: main
+    method: pan-fried
+    english: Pasta rolls filled with sauerkraut
+    defining: egg pasta dough 150, sauerkraut 200
+    usual: bacon 40, onion 30, butter 20
+
+  hefeklöße:
+    course: dessert
+    method: steamed
+    english: Steamed yeast dumplings with fruit
+    defining: sweet yeast dough 150
+    usual: fruit filling 100, butter 10
+    names: { de: hefekloß | hefeknödel }
+
+  bosna:
+    course: snack
+    method: grilled
+    english: Bratwurst in toasted bread with onion and curry powder
+    defining: bratwurst 110, bread roll 80
+    usual: onion 30, mustard 14, curry powder 2, parsley 2
+
+  bauernschmaus:
+    course: main
+    english: Roast and smoked pork with sausage, sauerkraut and a dumpling
+    defining: pork shoulder 100, smoked pork 90, frankfurter 60, sauerkraut 160
+    usual: bread dumplings 130, gravy 60

@@ -312,7 +312,7 @@ dishes:
     defining: lentil 170
     usual: water 90, onion 28, tomato 28, ghee 9, tadka 7, masala spices 3
     occasional: cream
-    names: { en: daal | dhal | dahl | dhall | lentil curry | dall | pappu, de: linsencurry, ru: дал, ar: دال, hi: दाल | वरण | आमटी | दालमा, ms: kuah dal, ja: ダルカレー | 豆カレー, sv: dal | daal | linsdal }
+    names: { en: daal | dhal | dahl | dhall | lentil curry | dall | pappu, de: linsencurry | dal | daal | linsendal, ru: дал, ar: دال, hi: दाल | वरण | आमटी | दालमा, ms: kuah dal, ja: ダルカレー | 豆カレー, sv: dal | daal | linsdal }
   dal tadka:
     like: dal
     main: toor dal
@@ -707,7 +707,7 @@ dishes:
     defining: samosa pastry 60, vegetable oil 14
     usual: potato 85, pea 18, masala spices 3, tamarind chutney 16
     occasional: cashew, ground lamb, mustard seed
-    names: { en: samoosa | singara | somosa, es: samosa, fr: samoussa, it: samosa, de: samosa, pt: chamuça, nl: samosa, sv: samosa, pl: samosa, cs: samosa, ru: самоса, he: סמוסה, hi: समोसा, th: ซาโมซ่า, id: samosa, ms: samosa, zh: 印度咖喱角, ja: サモサ, ko: 사모사, uk: самоса, bg: самоса, el: σαμόσα }
+    names: { en: samoosa | singara | somosa, es: samosa, fr: samoussa | samossa, it: samosa, de: samosa, pt: chamuça, nl: samosa, sv: samosa, pl: samosa, cs: samosa, ru: самоса, he: סמוסה, hi: समोसा, th: ซาโมซ่า, id: samosa, ms: samosa, zh: 印度咖喱角, ja: サモサ, ko: 사모사, uk: самоса, bg: самоса, el: σαμόσα }
   pakora:
     course: starter
     method: deep-fried
@@ -979,7 +979,7 @@ dishes:
     english: syrup-soaked batter spirals
     defining: wheat flour 32, sugar 45
     usual: ghee 7, vegetable oil 8, yogurt 9, water 18
-    names: { en: jilebi | jilapi, hi: जलेबी | इमरती }
+    names: { en: jilebi | jilapi, hi: जलेबी | इमरती, fr: zlabia }
   kulfi:
     course: dessert
     english: Indian ice cream

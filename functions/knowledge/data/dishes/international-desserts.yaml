@@ -32,7 +32,7 @@ dishes:
     generic: true
     defining: cookie dough 58
     occasional: chocolate chips, walnut, peanut, almond
-    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta, fr: biscuit | sablé | cookie, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar, pl: ciastko | ciasteczko, cs: sušenka | cukroví, ru: печенье, uk: печиво, bg: бисквита | курабийка, el: μπισκότο, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל, hi: कुकी | नानखटाई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
+    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta, fr: biscuit | sablé | cookie, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko, cs: sušenka | cukroví, ru: печенье, uk: печиво, bg: бисквита | курабийка, el: μπισκότο, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל, hi: कुकी | नानखटाई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
 
   pudding:
     course: dessert
@@ -81,7 +81,7 @@ dishes:
     defining: chocolate sponge 130
     usual: ganache 58
     occasional: hazelnut, almond, walnut
-    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт | торт прага | пражский торт, el: σοκολατόπιτα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort }
+    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort }
 
   lava cake:
     course: dessert
@@ -133,7 +133,7 @@ dishes:
     course: dessert
     usual: juice 60, sugar 10, water 15
     occasional: milk
-    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé, nl: waterijsje, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo }
+    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin, nl: waterijsje, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo, fr: eskimo | esquimau }
 
   fruit salad:
     course: dessert

@@ -72,7 +72,7 @@ dishes:
     defining: milk 260, espresso 45, chocolate syrup 35
     usual: whipped cream 20
     occasional: soy lecithin
-    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ, ko: 카페모카 | 모카 }
+    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ, ko: 카페모카 | 모카 }
 
   iced coffee:
     course: drink
@@ -86,7 +86,7 @@ dishes:
     main: milk
     usual: milk 170, ice 150, coffee 60, syrup 55, whipped cream 30
     occasional: soy lecithin
-    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה, th: แฟรบเป้ | เฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino }
+    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה, th: แฟรบเป้ | เฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino, it: crema di caffè | crema caffè | crema al caffè }
 
   viennese coffee:
     course: drink
@@ -132,7 +132,7 @@ dishes:
     course: drink
     defining: tea 330
     usual: sugar 20, lemon 10
-    names: { en: ice tea | sweet tea, es: té helado | té frío, fr: thé glacé, it: tè freddo, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай, bg: студен чай, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว, zh: 冰红茶 }
+    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай, bg: студен чай, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว, zh: 冰红茶 }
 
   lemonade:
     course: drink

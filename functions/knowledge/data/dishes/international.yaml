@@ -63,7 +63,7 @@ dishes:
     defining: bread 60
     usual: butter 6, tomato 20, lettuce 8
     occasional: mayonnaise, cheese
-    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga, fr: tartine, it: crostone, de: belegtes brot | butterbrot, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치 }
+    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita, fr: tartine, it: crostone, de: belegtes brot | butterbrot, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치 }
 
   wrap:
     course: main
@@ -106,7 +106,7 @@ dishes:
     generic: true
     usual: meat 170, french fries 130, mixed greens 50, salad dressing 15
     occasional: bread, cheese
-    names: { en: sampler | combo platter | sharing platter | smorgasbord | sharing board, es: plato combinado | surtido, fr: assiette composée, it: piatto misto, de: platte, pt: travessa, nl: schotel, sv: planka, pl: półmisek, cs: mísa, ru: ассорти, uk: асорті, bg: плато, el: ποικιλία, tr: karışık tabak, ar: طبق مشكل, he: פלטה, hi: प्लैटर, th: จานรวม, vi: mẹt, id: platter, ms: platter, zh: 拼盘, ja: プレート, ko: 플래터 }
+    names: { en: sampler | combo platter | sharing platter | smorgasbord | sharing board, es: plato combinado | surtido, fr: assiette composée, it: piatto misto, de: platte, pt: travessa, nl: schotel, sv: planka, pl: półmisek, cs: mísa, ru: ассорти, uk: асорті, bg: плато, el: ποικιλία | μεζές | μεζέδες, tr: karışık tabak, ar: طبق مشكل, he: פלטה, hi: प्लैटर, th: จานรวม, vi: mẹt, id: platter, ms: platter, zh: 拼盘, ja: プレート, ko: 플래터 }
 
   skewer:
     course: main
@@ -116,7 +116,7 @@ dishes:
     generic: true
     usual: chicken 180, bell pepper 35, onion 30, vegetable oil 10, salt 1.5
     occasional: yogurt, soy sauce
-    names: { en: brochette | on a stick | spiedie | spiedies, es: brocheta, fr: brochette, it: spiedino | spiedini, de: spieß | spiess | grillspieß, pt: espetinho | espeto | espetada | churrasquinho, nl: spies | spiesje, sv: spett | grillspett, cs: špíz, ru: шашлычок | шашлычки, uk: шашличок, bg: шишче | шиш, el: σουβλάκια, ar: سيخ | أسياخ, he: שיפוד, hi: स्क्यूअर, th: เสียบไม้, vi: xiên, id: tusuk, ms: cucuk, ja: ブロシェット, ko: 꼬치 }
+    names: { en: brochette | on a stick | spiedie | spiedies, es: brocheta | chuzo, fr: brochette, it: spiedino | spiedini, de: spieß | spiess | grillspieß, pt: espetinho | espeto | espetada | churrasquinho, nl: spies | spiesje, sv: spett | grillspett, cs: špíz, ru: шашлычок | шашлычки, uk: шашличок, bg: шишче | шиш, el: σουβλάκια, ar: سيخ | أسياخ, he: שיפוד, hi: स्क्यूअर, th: เสียบไม้, vi: xiên, id: tusuk, ms: cucuk, ja: ブロシェット, ko: 꼬치 }
 
   steak:
     course: main
@@ -125,7 +125,7 @@ dishes:
     generic: true
     usual: sirloin 230, butter 12, vegetable oil 8, black pepper 1
     occasional: soybean oil
-    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté, fr: steak | pavé | bifteck, it: bistecca, de: steak, pt: bife | paillard, nl: biefstuk, pl: stek | befsztyk, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα, tr: biftek, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: bistik | steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
+    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck, it: bistecca, de: steak, pt: bife | paillard, nl: biefstuk, pl: stek | befsztyk, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα, tr: biftek, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: bistik | steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
 
   omelette:
     course: main
@@ -134,7 +134,7 @@ dishes:
     defining: egg 165
     usual: butter 14, milk 15, salt 0.5, pan spray 0.3, vegetable oil 9
     occasional: cheese, wheat flour
-    names: { en: omelet, es: tortilla francesa | omelet, fr: omelette, it: omelette, de: omelett, pt: omelete | omeleta, nl: omelet, sv: omelett, pl: omlet, cs: omeleta, ru: омлет, uk: омлет, bg: омлет, el: ομελέτα, tr: omlet | kaygana, ar: أومليت | اومليت | أملت, he: חביתה | אומלט | חביתת ירק, hi: ऑमलेट | आमलेट | ओमलेट, th: ออมเล็ต, vi: trứng ốp lết, id: omelet, ms: omelet, zh: 欧姆蛋 | 奄列 | 煎蛋卷, ja: オムレツ, ko: 오믈렛 }
+    names: { en: omelet, es: tortilla francesa | omelet, fr: omelette, it: omelette, de: omelett, pt: omelete | omeleta, nl: omelet | eiergerechten | eiergerecht, sv: omelett, pl: omlet, cs: omeleta, ru: омлет, uk: омлет, bg: омлет, el: ομελέτα, tr: omlet | kaygana, ar: أومليت | اومليت | أملت, he: חביתה | אומלט | חביתת ירק, hi: ऑमलेट | आमलेट | ओमलेट, th: ออมเล็ต, vi: trứng ốp lết, id: omelet, ms: omelet, zh: 欧姆蛋 | 奄列 | 煎蛋卷, ja: オムレツ, ko: 오믈렛 }
 
   pancake:
     course: main
@@ -143,7 +143,7 @@ dishes:
     generic: true
     defining: pancake batter 220
     usual: syrup 35, butter 10, sugar syrup 40
-    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen, pt: panqueca, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar, pl: racuchy | placuszki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες, tr: pankek, ar: بان كيك | بانكيك, he: פנקייק, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
+    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen, pt: panqueca | panquequinha, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar, pl: racuchy | placuszki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες, tr: pankek, ar: بان كيك | بانكيك, he: פנקייק, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
 
   crepe:
     course: dessert
@@ -152,7 +152,7 @@ dishes:
     generic: true
     defining: crepe batter 140
     usual: butter 10, sugar 8
-    names: { en: crêpe, es: crepa | crep | filloa | frixuelos | frisuelos, fr: crêpe, it: crespella | crespelle | scrippelle, de: palatschinke | crêpe | plinsen | plinse, pt: crepe, nl: flensje, sv: crêpe, pl: naleśnik | naleśniki | bliny, cs: palačinka | palacinka, ru: блин | блинчик | блины, uk: млинець | млинці | налисники | палачінта | палачинта, bg: палачинка, el: κρέπα, tr: krep, ar: كريب, he: קרפ, hi: क्रेप, th: เครป | ขนมโตเกียว, vi: bánh crepe, id: krep | leker | lekker, ms: krep, zh: 可丽饼, ja: クレープ, ko: 크레페 }
+    names: { en: crêpe, es: crepa | crep | filloa | frixuelos | frisuelos, fr: crêpe, it: crespella | crespelle | scrippelle, de: palatschinke | crêpe | plinsen | plinse, pt: crepe, nl: flensje, sv: crêpe, pl: naleśnik | naleśniki | bliny, cs: palačinka | palacinka, ru: блин | блинчик | блины, uk: млинець | млинці | налисники | палачінта | палачинта | креп, bg: палачинка, el: κρέπα, tr: krep, ar: كريب, he: קרפ, hi: क्रेप, th: เครป | ขนมโตเกียว, vi: bánh crepe, id: krep | leker | lekker, ms: krep, zh: 可丽饼, ja: クレープ, ko: 크레페 }
 
   waffle:
     course: dessert
@@ -162,7 +162,7 @@ dishes:
     defining: pancake batter 160
     usual: butter 16, syrup 30
     occasional: pecan
-    names: { en: belgian waffle | waffles | eggo | wafflewich, es: gofre | wafle, fr: gaufre, it: waffel, de: waffel, pt: waffle, nl: wafel, sv: våffla | våfflor, pl: gofr | gofry, cs: vafle, ru: вафля | вафли, uk: вафлі, bg: гофрета, el: βάφλα, tr: waffle, ar: وافل, he: וופל בלגי, hi: वॉफल, th: วาฟเฟิล, vi: bánh quế, id: wafel, ms: wafel, zh: 华夫饼 | 窝夫 | 格仔饼 | 华夫, ja: ワッフル, ko: 와플 | 크로플 }
+    names: { en: belgian waffle | waffles | eggo | wafflewich, es: gofre | wafle, fr: gaufre, it: waffel, de: waffel, pt: waffle, nl: wafel, sv: våffla | våfflor, pl: gofr | gofry, cs: vafle, ru: вафля | вафли, uk: вафлі, bg: гофрета | белгийска вафла, el: βάφλα, tr: waffle, ar: وافل, he: וופל בלגי, hi: वॉफल, th: วาฟเฟิล, vi: bánh quế, id: wafel, ms: wafel, zh: 华夫饼 | 窝夫 | 格仔饼 | 华夫, ja: ワッフル, ko: 와플 | 크로플 }
 
   pie:
     course: main
@@ -170,7 +170,7 @@ dishes:
     generic: true
     defining: shortcrust pastry 115
     usual: egg 6, butter 8, wheat flour 6, milk 40
-    names: { es: pay, fr: tourte, it: torta salata, de: pastete, pt: empadão | torta salgada, nl: pastei | hartige taart, sv: paj, pl: placek, cs: slaný koláč, ru: пирог, uk: пиріг, bg: пай, el: πιτάκι, tr: turta, ar: فطيرة, he: פאי, hi: पाई, th: พาย, vi: bánh pie, id: pai, ms: pai, zh: 派 | 批, ja: パイ, ko: 파이 }
+    names: { es: pay, fr: tourte, it: torta salata, de: pastete, pt: empadão | torta salgada, nl: pastei | hartige taart | kiptaart, sv: paj, pl: placek, cs: slaný koláč, ru: пирог, uk: пиріг, bg: пай, el: πιτάκι, tr: turta, ar: فطيرة, he: פאי, hi: पाई, th: พาย, vi: bánh pie, id: pai, ms: pai, zh: 派 | 批, ja: パイ, ko: 파이 }
 
   casserole:
     course: main
@@ -207,7 +207,7 @@ dishes:
     generic: true
     usual: ground meat 160, breadcrumbs 16, egg 15, onion 20, milk 12, vegetable oil 12, tomato sauce 70
     occasional: parmesan, soy protein, mustard
-    names: { en: meatball, es: albóndigas, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas, nl: gehaktballetjes | balletjes, sv: frikadeller, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы, uk: тефтелі | фрикадельки, bg: кюфтенца, el: κεφτεδάκια, ar: كرات اللحم, he: קציצות | קציצה, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子, ko: 미트볼 | 완자 }
+    names: { en: meatball, es: albóndigas, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы, uk: тефтелі | фрикадельки, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم, he: קציצות | קציצה, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子, ko: 미트볼 | 완자 }
 
   croquette:
     course: starter
@@ -266,7 +266,7 @@ dishes:
     generic: true
     usual: meat 200, gravy 80, vegetable oil 8
     occasional: butter, mustard
-    names: { en: carvery | roast of the day, fr: rôti du jour, de: braten | schmorbraten, nl: gebraad, sv: stek, pl: pieczeń, cs: pečeně, es: asado de | redondo asado }
+    names: { en: carvery | roast of the day, fr: rôti du jour, de: braten | schmorbraten, nl: gebraad, sv: stek, pl: pieczeń, cs: pečeně | pečínka, es: asado de | redondo asado }
 
   mixed grill:
     course: main
@@ -339,7 +339,7 @@ dishes:
     defining: egg 44
     usual: vegetable oil 4
     occasional: butter, soybean oil
-    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla, fr: œuf au plat, it: uovo al tegamino | alla bismarck, de: spiegelei, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья, uk: яєчня, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
+    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla, fr: œuf au plat, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья, uk: яєчня, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
 
   french fries:
     course: side
@@ -347,7 +347,7 @@ dishes:
     defining: chipped potato 185
     usual: vegetable oil 13, salt 0.2
     occasional: soybean oil
-    names: { en: fries | chips | skinny fries | shoestring fries | steak fries | crinkle cut fries | waffle fries | chunky chips | skin on fries | hand cut fries | crisscut fries | triple cooked chips | thick cut chips | fat chips | hand cut chips | natural cut fries | crinkle fries | boardwalk fries | cottage fries | frites | twice cooked chips | oven chips | lattice fries | matchstick fries, es: patatas fritas | papas fritas | papas a la francesa | patatas paja | papas hilo | papas al hilo, fr: frites | pommes frites | pommes allumettes | pommes pont-neuf | pommes paille, it: patatine fritte | patate fritte | patatine | patatosa | patate stick | chips di patate, de: pommes | pommes frites | fritten | twister | gitterkartoffeln | wellenpommes | steakhouse pommes | kartoffelstäbchen, pt: batata frita | fritas | batata smile | batata sorriso | batata palito | batata canoa | batata crinkle | batata noisette, nl: friet | patat | frietjes | frites, sv: pommes frites | pommes | pommes strips, pl: frytki, cs: hranolky | wafle fries | vlnky | dolárky | bramborové dolárky | pomm | pomfrity | spirálky, ru: картофель фри | картошка фри | фри, uk: картопля фрі, bg: пържени картофи | пържени картофки, el: πατάτες τηγανητές, tr: patates kızartması | parmak patates | patates tava, ar: بطاطس مقلية | بطاطا مقلية | فرايز | بوم فريت | بطاطس محمرة | فرنش فرايز | بطاطس فارم, he: צ'יפס | ציפס | טוגנים | פרייז, hi: फ्रेंच फ्राइज़ | फिंगर चिप्स | फ्रेंच फ्राइज | फ्राइज़ | फ्रेंच फ्राई, th: เฟรนช์ฟรายส์ | เฟรนฟราย | มันฝรั่งทอด | เฟรนช์ฟราย | เฟรนฟรายส์ | ฟรายส์ | ฟราย | เฟรนซ์ฟราย, vi: khoai tây chiên | khoai chiên | khoai tây lắc | khoai lắc, id: kentang goreng | kentang stik, ms: kentang goreng | fries | kentang jejari, zh: 薯条 | 炸薯条 | 薯格 | 署条 | 暑条 | 粗薯 | 脆薯, ja: フライドポテト | ポテトフライ | フレンチフライ, ko: 감자튀김 | 프렌치프라이 | 감튀 | 회오리감자 | 양념감자 | 후렌치후라이 | 케이준감자 | 프라이즈 | 후라이즈 | 슈스트링 | 슈스트링감자 | 크링클컷 | 허리케인포테이토 }
+    names: { en: fries | chips | skinny fries | shoestring fries | steak fries | crinkle cut fries | waffle fries | chunky chips | skin on fries | hand cut fries | crisscut fries | triple cooked chips | thick cut chips | fat chips | hand cut chips | natural cut fries | crinkle fries | boardwalk fries | cottage fries | frites | twice cooked chips | oven chips | lattice fries | matchstick fries, es: patatas fritas | papas fritas | papas a la francesa | patatas paja | papas hilo | papas al hilo, fr: frites | pommes frites | pommes allumettes | pommes pont-neuf | pommes paille, it: patatine fritte | patate fritte | patatine | patatosa | patate stick | chips di patate, de: pommes | pommes frites | fritten | twister | gitterkartoffeln | wellenpommes | steakhouse pommes | kartoffelstäbchen, pt: batata frita | fritas | batata smile | batata sorriso | batata palito | batata canoa | batata crinkle | batata noisette, nl: friet | patat | frietjes | frites | raspatat | oerfriet | ras patat, sv: pommes frites | pommes | pommes strips | pommes pinnes | pommes allumettes, pl: frytki, cs: hranolky | wafle fries | vlnky | dolárky | bramborové dolárky | pomm | pomfrity | spirálky, ru: картофель фри | картошка фри | фри, uk: картопля фрі, bg: пържени картофи | пържени картофки, el: πατάτες τηγανητές, tr: patates kızartması | parmak patates | patates tava, ar: بطاطس مقلية | بطاطا مقلية | فرايز | بوم فريت | بطاطس محمرة | فرنش فرايز | بطاطس فارم, he: צ'יפס | ציפס | טוגנים | פרייז, hi: फ्रेंच फ्राइज़ | फिंगर चिप्स | फ्रेंच फ्राइज | फ्राइज़ | फ्रेंच फ्राई, th: เฟรนช์ฟรายส์ | เฟรนฟราย | มันฝรั่งทอด | เฟรนช์ฟราย | เฟรนฟรายส์ | ฟรายส์ | ฟราย | เฟรนซ์ฟราย, vi: khoai tây chiên | khoai chiên | khoai tây lắc | khoai lắc, id: kentang goreng | kentang stik, ms: kentang goreng | fries | kentang jejari, zh: 薯条 | 炸薯条 | 薯格 | 署条 | 暑条 | 粗薯 | 脆薯, ja: フライドポテト | ポテトフライ | フレンチフライ, ko: 감자튀김 | 프렌치프라이 | 감튀 | 회오리감자 | 양념감자 | 후렌치후라이 | 케이준감자 | 프라이즈 | 후라이즈 | 슈스트링 | 슈스트링감자 | 크링클컷 | 허리케인포테이토 }
 
   potato wedges:
     course: side
@@ -363,7 +363,7 @@ dishes:
     defining: potato 150
     usual: milk 28, butter 8, soybean oil 2
     occasional: cream, margarine
-    names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory, ru: картофельное пюре, uk: картопляне пюре, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토 | 매쉬드포테이토 | 매쉬포테이토 | 으깬감자, hi: मैश्ड पोटैटो }
+    names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln | stampes, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory, ru: картофельное пюре, uk: картопляне пюре, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토 | 매쉬드포테이토 | 매쉬포테이토 | 으깬감자, hi: मैश्ड पोटैटो }
 
   roast potatoes:
     course: side
@@ -371,7 +371,7 @@ dishes:
     defining: potato 190
     usual: vegetable oil 15, rosemary 0.5
     occasional: butter, duck fat
-    names: { en: roasted potatoes | roasties | hasselback, es: patatas asadas | patatas panaderas | panaderas, fr: pommes de terre rôties | pommes grenailles, it: patate al forno | patate arrosto, de: rosmarinkartoffeln | nusskartoffeln, pt: batata assada | batatas a murro | batatas douradas | batata dourada | batatas coradas | batata corada, sv: rostad potatis | ugnspotatis, pl: ziemniaki pieczone | ziemniaki opiekane, cs: pečené brambory, bg: печени картофи, el: πατάτες φούρνου, nl: ovenaardappels | ovenaardappeltjes | gebakken aardappelen | gebakken aardappeltjes }
+    names: { en: roasted potatoes | roasties | hasselback, es: patatas asadas | patatas panaderas | panaderas, fr: pommes de terre rôties | pommes grenailles, it: patate al forno | patate arrosto, de: rosmarinkartoffeln | nusskartoffeln | currykartoffeln | bäckerinkartoffeln, pt: batata assada | batatas a murro | batatas douradas | batata dourada | batatas coradas | batata corada, sv: rostad potatis | ugnspotatis, pl: ziemniaki pieczone | ziemniaki opiekane, cs: pečené brambory, bg: печени картофи, el: πατάτες φούρνου, nl: ovenaardappels | ovenaardappeltjes | gebakken aardappelen | gebakken aardappeltjes }
 
   baked potato:
     course: side
@@ -424,7 +424,7 @@ dishes:
     defining: chicken 290
     usual: vegetable oil 10, garlic 3, paprika 1, salt 2
     occasional: butter
-    names: { en: rotisserie chicken | half chicken | roasted chicken, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà rô ti | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 | 전기구이 | 전기구이통닭 | 장작구이통닭 | 누룽지통닭 }
+    names: { en: rotisserie chicken | half chicken | roasted chicken, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto | pollo alla diavola | galletto alla diavola, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà rô ti | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 | 전기구이 | 전기구이통닭 | 장작구이통닭 | 누룽지통닭 }
 
   grilled fish:
     course: main
@@ -508,7 +508,7 @@ dishes:
     defining: baguette 90, garlic 4
     usual: butter 22, soybean oil 2
     occasional: parmesan, mozzarella
-    names: { en: garlic toast | garlic baguette, es: pan de ajo, fr: pain à l'ail, de: knoblauchbrot, pt: pão de alho, nl: knoflookbrood | lookbrood, sv: vitlöksbröd, pl: pieczywo czosnkowe, cs: česneková bageta, ru: чесночный хлеб, bg: чеснов хляб, el: σκορδόψωμο, ar: خبز بالثوم, he: לחם שום, hi: गार्लिक ब्रेड, th: ขนมปังกระเทียม, vi: bánh mì bơ tỏi | bánh mỳ bơ tỏi | bánh mì nướng bơ tỏi, zh: 蒜香面包 | 蒜蓉包, ja: ガーリックトースト, ko: 마늘빵 | 마늘바게트 | 갈릭브레드 | 갈릭바게트 | 마늘토스트, uk: часниковий хліб, tr: sarımsaklı ekmek }
+    names: { en: garlic toast | garlic baguette, es: pan de ajo, fr: pain à l'ail, de: knoblauchbrot | pizzabrot | kräuterbaguette, pt: pão de alho, nl: knoflookbrood | lookbrood, sv: vitlöksbröd, pl: pieczywo czosnkowe, cs: česneková bageta, ru: чесночный хлеб, bg: чеснов хляб, el: σκορδόψωμο, ar: خبز بالثوم, he: לחם שום, hi: गार्लिक ब्रेड, th: ขนมปังกระเทียม, vi: bánh mì bơ tỏi | bánh mỳ bơ tỏi | bánh mì nướng bơ tỏi, zh: 蒜香面包 | 蒜蓉包, ja: ガーリックトースト, ko: 마늘빵 | 마늘바게트 | 갈릭브레드 | 갈릭바게트 | 마늘토스트, uk: часниковий хліб, tr: sarımsaklı ekmek }
 
   bread basket:
     course: side
@@ -556,7 +556,7 @@ dishes:
     generic: true
     usual: pork loin 180, mushroom 30, cheese 22, egg 16, vegetable oil 10, salt 1
     occasional: breadcrumbs, mustard
-    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό }
+    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό }
 
   stuffed vegetables:
     course: main
@@ -643,7 +643,7 @@ dishes:
     defining: shortcrust pastry 70
     usual: egg 40, cream 45, cheese 30, onion 35
     occasional: walnut, pine nut
-    names: { en: savory tart | vegetable tart | pithivier | savory galette | tarte fine | croustade | barquette | gallette, es: tarta salada | tarta de verduras, fr: tarte salée | tarte aux légumes }
+    names: { en: savory tart | vegetable tart | pithivier | savory galette | tarte fine | croustade | barquette | gallette, es: tarta salada | tarta de verduras, fr: tarte salée | tarte aux légumes, sv: krustad, nl: plaattaart }
 
   goat cheese tart:
     like: savoury tart
@@ -664,7 +664,7 @@ dishes:
     defining: potato 150
     usual: wheat flour 16, egg 14, butter 6, vegetable oil 11
     occasional: cheese
-    names: { en: potato cake | potato patties, de: macaire | macairekartoffeln | kartoffelplätzchen | kartoffeltaler | kartoffelküchlein }
+    names: { en: potato cake | potato patties, de: macaire | macairekartoffeln | kartoffelplätzchen | kartoffeltaler | kartoffelküchlein, sv: potatiskaka | potatisterrin }
 
   salmon mousse:
     course: starter
@@ -713,7 +713,7 @@ dishes:
     defining: sweet potato 160
     usual: butter 10, milk 20
     occasional: brown sugar, margarine, pecan
-    names: { en: sweet potato mash | sweet potato mashed | whipped sweet potatoes }
+    names: { en: sweet potato mash | sweet potato mashed | whipped sweet potatoes, pt: purê de batata doce }
 
   sautéed mushrooms:
     course: side

@@ -42,13 +42,13 @@ dishes:
     english: mixed Italian starters
     usual: prosciutto 35, salami 35, mozzarella 45, pecorino 25, olive 25, artichoke 35, roasted red pepper 35, olive oil 10, bread 40
     occasional: anchovy, mortadella
-    names: { en: antipasto | antipasto platter, it: antipasto della casa | antipasto all'italiana | antipasti misti, de: antipastiteller }
+    names: { en: antipasto | antipasto platter, it: antipasto della casa | antipasto all'italiana | antipasti misti, de: antipastiteller, pt: antepasto }
 
   prosciutto e melone:
     course: starter
     english: prosciutto with melon
     defining: prosciutto 65, melon 200
-    names: { es: melón con jamón }
+    names: { es: melón con jamón, it: crudo e melone }
 
   vitello tonnato:
     course: starter
@@ -107,7 +107,7 @@ dishes:
     english: seafood salad
     defining: squid 60, shrimp 55, octopus 55
     usual: mussel 30, celery 18, olive oil 18, lemon juice 12
-    names: { en: seafood salad, de: meeresfrüchtesalat }
+    names: { en: seafood salad, de: meeresfrüchtesalat, it: antipasto di mare }
 
   polpo e patate:
     course: starter
@@ -230,6 +230,7 @@ dishes:
     defining: wheat flour 28
     usual: olive oil 3
     occasional: sesame
+    names: { fr: gressin, es: grisín | grisines, pt: gressino, el: κριτσίνι }
 
   minestrone:
     course: soup
@@ -390,7 +391,7 @@ dishes:
     defining: spaghetti 235, clam 90
     usual: olive oil 26, white wine 35, garlic 6, parsley 3
     occasional: butter
-    names: { en: linguine with clams | linguine vongole | spaghetti vongole, ja: ボンゴレ | ボンゴレビアンコ | ボンゴレロッソ, ko: 봉골레 }
+    names: { en: linguine with clams | linguine vongole | spaghetti vongole, ja: ボンゴレ | ボンゴレビアンコ | ボンゴレロッソ, ko: 봉골레, it: spaghetti ai lupini | linguine ai lupini }
 
   spaghetti allo scoglio:
     course: main
@@ -589,7 +590,7 @@ dishes:
     defining: egg pasta dough 120
     usual: ricotta 105, spinach 65, bechamel 90, tomato sauce 90, parmesan 18, salt 1
     occasional: ground beef
-    names: { es: canelones, pt: canelone | rondelli | rondele | sofioli | conchiglione, ru: каннеллони, el: κανελόνια, bg: канелони, ar: كانيلوني, he: קנלוני }
+    names: { es: canelones, pt: canelone | rondelli | rondele | sofioli | conchiglione | rondeli | caneloni, ru: каннеллони, el: κανελόνια, bg: канелони, ar: كانيلوني, he: קנלוני }
 
   ravioli:
     course: main
@@ -598,7 +599,7 @@ dishes:
     defining: egg pasta dough 170
     usual: ricotta 80, parmesan 20, egg 10, butter 18, tomato sauce 60
     occasional: breadcrumbs, walnut, ground meat
-    names: { es: ravioles | raviolis, it: raviolo | tortelli | tortelloni | mezzelune | cappellacci | girasoli | fagottini | ravioloni | caramelle di | caramelle ripiene | cjarsons | casunziei | bauletti | cappellotti | triangoli ripieni | raviolone | raviolacci, ru: равиоли, uk: равіолі, bg: равиоли, el: ραβιόλι, ar: رافيولي, he: רביולי, zh: 意式饺子, ja: ラビオリ, ko: 라비올리, hi: रैवियोली, th: ราวิโอลี, en: raviolo | raviolini | caramelle | scarpinocc | casoncelli | casunziei | francobolli | doppio ravioli | girasoli | triangoli | fagottini | sacchetti | sacchettini | cappellacci | anolini | balanzoni | mezzaluna | mezzelune | rotolo | plin | fiocchi | occhi | tortelli | kreplach, de: teigtaschen | teigtasche | mezzalune | panzerotti }
+    names: { es: ravioles | raviolis, it: raviolo | tortelli | tortelloni | mezzelune | cappellacci | girasoli | fagottini | ravioloni | caramelle di | caramelle ripiene | cjarsons | casunziei | bauletti | cappellotti | triangoli ripieni | raviolone | raviolacci | panciotti, ru: равиоли, uk: равіолі, bg: равиоли, el: ραβιόλι, ar: رافيولي, he: רביולי, zh: 意式饺子, ja: ラビオリ, ko: 라비올리, hi: रैवियोली, th: ราวิโอลี, en: raviolo | raviolini | caramelle | scarpinocc | casoncelli | casunziei | francobolli | doppio ravioli | girasoli | triangoli | fagottini | sacchetti | sacchettini | cappellacci | anolini | balanzoni | mezzaluna | mezzelune | rotolo | plin | fiocchi | occhi | tortelli | kreplach, de: teigtaschen | teigtasche | mezzalune | panzerotti }
 
   tortellini:
     course: main
@@ -607,7 +608,7 @@ dishes:
     defining: egg pasta dough 170
     usual: pork 35, prosciutto 18, parmesan 24, cream 70
     occasional: mortadella, breadcrumbs
-    names: { it: cappelletti, pt: capeletti | agnolini | agnoline, ru: тортеллини, bg: тортелини, el: τορτελίνια, ar: تورتيليني, he: טורטליני }
+    names: { it: cappelletti, pt: capeletti | agnolini | agnoline | capeleti, ru: тортеллини, bg: тортелини, el: τορτελίνια, ar: تورتيليني, he: טורטליני, cs: torteliny }
 
   agnolotti:
     course: main
@@ -700,7 +701,7 @@ dishes:
     defining: arborio rice 250, shrimp 50, mussel 40
     usual: squid 45, clam 25, fish stock 70, olive oil 16, butter 10, white wine 25, salt 1
     occasional: parmesan
-    names: { it: risotto ai frutti di mare | risotto alla pescatora }
+    names: { it: risotto ai frutti di mare | risotto alla pescatora | risotto alla marinara | risotto marinara }
 
   risi e bisi:
     like: risotto
@@ -715,7 +716,7 @@ dishes:
     defining: cornmeal 45
     usual: water 165, butter 9, salt 1
     occasional: parmesan
-    names: { ru: полента, ja: ポレンタ, uk: мамалига | токан, it: polentina, ar: بولينتا, he: פולנטה, de: maisbrei | sterz | riebel }
+    names: { ru: полента, ja: ポレンタ, uk: мамалига | токан, it: polentina, ar: بولينتا, he: פולנטה, de: maisbrei | sterz | riebel | maisgrieß-brei | maisgrütze, pt: angu }
 
   pizza margherita:
     like: pizza
@@ -798,7 +799,7 @@ dishes:
     like: pizza
     english: white pizza
     usual: tomato sauce 0, ricotta 50, garlic 4, olive oil 12
-    names: { en: white pizza }
+    names: { en: white pizza, it: biancaneve }
 
   pizza salsiccia e friarielli:
     like: pizza
@@ -1391,7 +1392,7 @@ dishes:
     defining: egg 42
     usual: vegetable 110, bechamel 45, parmesan 12, salt 0.5
     occasional: breadcrumbs
-    names: { it: sformatino | tortino salato | sformato }
+    names: { it: sformatino | tortino salato | sformato | tortino di patate | tortino di verdure }
 
   chele di granchio:
     course: starter
@@ -1467,6 +1468,7 @@ dishes:
     english: vegetable soup with bread and egg
     defining: vegetable 150, bread 45
     usual: water 150, egg 50, olive oil 14, pecorino 8, salt 2
+    names: { it: pancotto }
 
   cassoeula:
     course: main

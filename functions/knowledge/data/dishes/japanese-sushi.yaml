@@ -76,7 +76,7 @@ dishes:
     defining: sushi rice 38, nori 1
     usual: salmon roe 20, soy sauce 3
     occasional: mayonnaise
-    names: { en: gunkan maki, ru: гункан, zh: 军舰, ja: 軍艦 | 軍艦巻き, pt: dyo | jhow | djow | jyo | joe | jow }
+    names: { en: gunkan maki, ru: гункан, zh: 军舰, ja: 軍艦 | 軍艦巻き, pt: dyo | jhow | djow | jyo | joe | jow | joy }
   inari sushi:
     course: starter
     pieces: 3

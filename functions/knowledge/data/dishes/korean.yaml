@@ -195,7 +195,7 @@ dishes:
     course: side
     defining: napa cabbage 50
     usual: kimchi paste 10, salt 0.6
-    names: { en: kimchee | gimchi, ru: кимчи, uk: кімчі, ar: كيمتشي, he: קימצ'י, th: กิมจิ, vi: kim chi | kimchi, zh: 韩式泡菜 | 辣白菜 | 辛奇, ja: キムチ, ko: 김치 | 배추김치 | 포기김치 | 묵은지 | 맛김치 | 볶음김치 | 파김치 | 깻잎김치 | 부추김치 | 보쌈김치 | 신김치 | 묵은김치 | 숙성지 | 실비김치 | 김칫 | 김장김치 | 숙성김치 | 고들빼기김치, bg: кимчи, el: κίμτσι, hi: किमची }
+    names: { en: kimchee | gimchi, ru: кимчи | кимчхи, uk: кімчі, ar: كيمتشي, he: קימצ'י, th: กิมจิ, vi: kim chi | kimchi, zh: 韩式泡菜 | 辣白菜 | 辛奇, ja: キムチ, ko: 김치 | 배추김치 | 포기김치 | 묵은지 | 맛김치 | 볶음김치 | 파김치 | 깻잎김치 | 부추김치 | 보쌈김치 | 신김치 | 묵은김치 | 숙성지 | 실비김치 | 김칫 | 김장김치 | 숙성김치 | 고들빼기김치, bg: кимчи, el: κίμτσι, hi: किमची }
   kkakdugi:
     like: kimchi
     english: radish kimchi
@@ -271,7 +271,7 @@ dishes:
     defining: short-grain rice 180, nori 3
     usual: egg 30, pickled radish 20, surimi 14, carrot 16, spinach 16, burdock 10, sesame oil 4, sesame 1, soy sauce 3, pressed ham 20
     occasional: mayonnaise, kamaboko
-    names: { en: kimbap | kimbob | kimpap, ru: кимпаб, th: คิมบับ, vi: cơm cuộn | kimbap | kim bap | kimpap | kimbab | gimbap | cơm cuộn rong biển, zh: 紫菜包饭, ja: キンパ, ko: 김밥 | 꼬마김밥, id: kimbab | kimbap }
+    names: { en: kimbap | kimbob | kimpap, ru: кимпаб | кимбап, th: คิมบับ, vi: cơm cuộn | kimbap | kim bap | kimpap | kimbab | gimbap | cơm cuộn rong biển, zh: 紫菜包饭, ja: キンパ, ko: 김밥 | 꼬마김밥, id: kimbab | kimbap }
   jumeokbap:
     course: snack
     generic: true

@@ -340,6 +340,7 @@ dishes:
     english: grilled beef with peppers and cheese
     defining: beef 140
     usual: bacon 28, bell pepper 60, onion 48, oaxaca cheese 55, flour tortilla 75
+    names: { es: discada }
 
   molcajete:
     course: main

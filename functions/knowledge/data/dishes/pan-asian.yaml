@@ -10,7 +10,7 @@ dishes:
     defining: masala spices 6
     usual: chicken 150, onion 70, tomato 60, vegetable oil 22, ginger garlic paste 10, water 70, yogurt 20
     occasional: cream, ghee, coconut milk, cashew, peanut, mustard seed, wheat flour, fish sauce
-    names: { en: curried, es: curry, fr: curry | cari, it: curry, de: curry, pt: caril, nl: curry | kerrie, sv: curry, pl: curry, cs: kari, ru: карри, uk: карі | каррі, bg: къри, el: κάρυ | κάρι, tr: köri, ar: كاري, he: קארי, hi: करी, th: กะหรี่, vi: cà ri | cari | ca ri | càri, id: kari | kare, ms: kari | kuah kari | masak kari, zh: 咖喱 | 咖哩, ja: カリー, ko: 커리 }
+    names: { en: curried, es: curry, fr: curry | cari, it: curry, de: curry, pt: caril, nl: curry | kerrie, sv: curry, pl: curry, cs: kari | karí, ru: карри, uk: карі | каррі, bg: къри, el: κάρυ | κάρι, tr: köri, ar: كاري, he: קארי, hi: करी, th: กะหรี่, vi: cà ri | cari | ca ri | càri, id: kari | kare, ms: kari | kuah kari | masak kari, zh: 咖喱 | 咖哩, ja: カリー, ko: 커리 }
   stir-fry:
     course: main
     method: stir-fried
@@ -28,7 +28,7 @@ dishes:
     defining: rice 300, vegetable oil 22
     usual: egg 50, soy sauce 12, scallion 10, pea 20, carrot 20, chicken 50, salt 1
     occasional: sesame oil, oyster sauce, shrimp, ham, fish sauce
-    names: { en: chahan | chao fan, es: arroz frito, fr: riz sauté | riz frit, it: riso saltato | riso fritto, de: gebratener reis | bratreis, pt: arroz frito | yakimeshi | yakimeshy | yakimesh | yameshi | arroz chop suey | arroz xau xau | risoto chop suey, nl: gebakken rijst, sv: stekt ris, pl: ryż smażony | smażony ryż, cs: smažená rýže, ru: жареный рис | тяхан, uk: смажений рис, bg: пържен ориз, el: τηγανητό ρύζι, tr: çin pilavı | kızarmış pilav, ar: أرز مقلي, he: אורז מוקפץ | אורז מטוגן, hi: फ्राइड राइस | फ्राईड राईस | फ्राई राइस, zh: 炒饭, ja: チャーハン | 炒飯 | 焼き飯 | 焼飯 | 焼きめし | 焼めし | やきめし, ko: 볶음밥 }
+    names: { en: chahan | chao fan, es: arroz frito, fr: riz sauté | riz frit, it: riso saltato | riso fritto, de: gebratener reis | bratreis, pt: arroz frito | yakimeshi | yakimeshy | yakimesh | yameshi | arroz chop suey | arroz xau xau | risoto chop suey, nl: gebakken rijst, sv: stekt ris, pl: ryż smażony | smażony ryż, cs: smažená rýže | opékaná rýže | restovaná rýže, ru: жареный рис | тяхан, uk: смажений рис, bg: пържен ориз, el: τηγανητό ρύζι, tr: çin pilavı | kızarmış pilav, ar: أرز مقلي, he: אורז מוקפץ | אורז מטוגן, hi: फ्राइड राइस | फ्राईड राईस | फ्राई राइस, zh: 炒饭, ja: チャーハン | 炒飯 | 焼き飯 | 焼飯 | 焼きめし | 焼めし | やきめし, ko: 볶음밥 }
   fried noodles:
     course: main
     method: stir-fried
@@ -37,7 +37,7 @@ dishes:
     defining: wheat noodles 280, vegetable oil 22
     usual: soy sauce 18, oyster sauce 10, chicken 70, cabbage 50, bean sprouts 35, carrot 20, scallion 10, egg 25
     occasional: sesame oil, shrimp, peanut, fish sauce
-    names: { en: stir-fried noodles | stir fry noodles | wok noodles | noodle stir fry, es: fideos fritos | tallarines salteados | fideos salteados | tallarines fritos, fr: nouilles sautées, it: noodles saltati, de: gebratene nudeln | bratnudeln, pt: macarrão frito, nl: gebakken noedels | tjauwmin | tjauw min | tjauwmien, sv: stekta nudlar | wokade nudlar, pl: makaron smażony, cs: smažené nudle, ru: жареная лапша | лапша вок | вок, uk: смажена локшина, bg: пържени спагети, el: τηγανητά νουντλς, tr: kızarmış erişte, ar: نودلز مقلية, he: נודלס מוקפץ, hi: फ्राइड नूडल्स, th: หมี่ผัด | ผัดหมี่, ko: 볶음면 | 볶음국수 }
+    names: { en: stir-fried noodles | stir fry noodles | wok noodles | noodle stir fry, es: fideos fritos | tallarines salteados | fideos salteados | tallarines fritos, fr: nouilles sautées, it: noodles saltati, de: gebratene nudeln | bratnudeln, pt: macarrão frito, nl: gebakken noedels | tjauwmin | tjauw min | tjauwmien, sv: stekta nudlar | wokade nudlar, pl: makaron smażony, cs: smažené nudle | opékané nudle | restované nudle, ru: жареная лапша | лапша вок | вок, uk: смажена локшина, bg: пържени спагети, el: τηγανητά νουντλς, tr: kızarmış erişte, ar: نودلز مقلية, he: נודלס מוקפץ, hi: फ्राइड नूडल्स, th: หมี่ผัด | ผัดหมี่, ko: 볶음면 | 볶음국수 }
   noodle soup:
     course: main
     method: boiled
@@ -56,7 +56,7 @@ dishes:
     defining: spring roll wrapper 45, vegetable oil 16
     usual: cabbage 50, carrot 20, glass noodles 18, soy sauce 4, sesame oil 1
     occasional: ground pork, egg, oyster sauce, shrimp, shiitake, celery, peanut
-    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês, nl: loempia | poh pia | po pia | popia | deegrolletjes, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ, id: lumpia | lumpia goreng | lunpia | piscok, ms: popia goreng | popia | popiah goreng, zh: 春卷, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
+    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ, id: lumpia | lumpia goreng | lunpia | piscok, ms: popia goreng | popia | popiah goreng, zh: 春卷, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
   sushi:
     course: main
     generic: true

@@ -208,7 +208,7 @@ dishes:
     defining: french fries 220, frankfurter 105
     usual: mayonnaise 24, ketchup 20, mustard 7
     occasional: egg, cheese
-    names: { es: salchipapa }
+    names: { es: salchipapa | choripapa | salchitodo }
 
   suspiro limeño:
     course: dessert

@@ -49,7 +49,7 @@ dishes:
     english: battered salt cod fritters
     defining: salt cod 80, batter 85
     usual: onion 16, vegetable oil 22
-    names: { en: saltfish fritters, es: bacalaítos, fr: accras de morue | accras }
+    names: { en: saltfish fritters, es: bacalaítos, fr: accras de morue | accras | acras }
 
   sardinhas assadas:
     course: main
@@ -202,7 +202,7 @@ dishes:
     english: breaded turnovers
     defining: wheat flour 36, breading 24
     usual: shrimp 35, bechamel 42, water 25, vegetable oil 15
-    names: { pt: rissol | risole | risoles }
+    names: { pt: rissol }
 
   pastel de nata:
     course: dessert

@@ -7,7 +7,7 @@ dishes:
     defining: potato 70, mayonnaise 38
     usual: egg 36, bologna 42, carrot 24, pea 24, pickle 24
     occasional: chicken
-    names: { en: russian salad | salată de boeuf, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa, cs: vlašský salát, ru: оливье | столичный салат | салат столичный, uk: олів'є, bg: руска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद }
+    names: { en: russian salad | salată de boeuf, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa, cs: vlašský salát, ru: оливье | столичный салат | салат столичный | столичный, uk: олів'є, bg: руска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद }
 
   herring under a fur coat:
     course: salad
@@ -115,7 +115,7 @@ dishes:
     defining: sour cream 85
     usual: beef 185, mushroom 60, onion 49, butter 17, wheat flour 8, beef stock 60, mustard 5, salt 1.2
     occasional: egg noodles, worcestershire sauce
-    names: { en: stroganoff, pl: strogonow, ru: бефстроганов | строганов | по-строгановски, uk: бефстроганов, bg: бьоф строганов, tr: straganof, ar: ستروجانوف, he: סטרוגנוף, zh: 俄式酸奶牛肉, ja: ビーフストロガノフ, ko: 스트로가노프, el: στρογκανόφ }
+    names: { en: stroganoff, pl: strogonow, ru: бефстроганов | строганов | по-строгановски, uk: бефстроганов, bg: бьоф строганов, tr: straganof, ar: ستروجانوف, he: סטרוגנוף, zh: 俄式酸奶牛肉, ja: ビーフストロガノフ, ko: 스트로가노프, el: στρογκανόφ, cs: stroganov | stroganof, fr: stroganov }
 
   kotleti:
     course: main
@@ -150,7 +150,7 @@ dishes:
     defining: potato 200
     usual: beef 135, onion 38, carrot 32, beef stock 85, vegetable oil 14, salt 1
     occasional: sour cream, mushroom
-    names: { ru: жаркое в горшочке | жаркое по-домашнему | азу, uk: печеня по-домашньому }
+    names: { ru: жаркое в горшочке | жаркое по-домашнему | азу, uk: печеня по-домашньому, cs: azu }
 
   zrazy:
     course: main
@@ -207,7 +207,7 @@ dishes:
     method: pan-fried
     defining: crepe batter 110, salmon roe 30
     usual: sour cream 28, butter 9, salt 0.5
-    names: { en: blini | blinis, ru: блины с икрой }
+    names: { en: blini | blinis, ru: блины с икрой, sv: blinier }
 
   pirozhki:
     course: snack
@@ -218,7 +218,7 @@ dishes:
     defining: sweet yeast dough 95
     usual: cabbage 45, egg 14, onion 13, vegetable oil 6
     occasional: ground meat
-    names: { en: piroshki, sv: pirog, ru: пирожок | пирожки, uk: пиріжок | пиріжки | книш | книші, bg: пирожка, el: πιροσκί, ja: ピロシキ, pl: pasztecik | paszteciki | kapuśniaczki }
+    names: { en: piroshki, sv: pirog, ru: пирожок | пирожки, uk: пиріжок | пиріжки | книш | книші, bg: пирожка, el: πιροσκί, ja: ピロシキ, pl: pasztecik | paszteciki | kapuśniaczki, fr: pirojki }
 
   kulebyaka:
     course: main
@@ -226,7 +226,7 @@ dishes:
     english: Russian salmon pie
     defining: puff pastry 95, salmon 95
     usual: rice 42, egg 28, mushroom 28, onion 18, salt 0.5
-    names: { en: coulibiac, ru: кулебяка | расстегай, pl: kulebiak }
+    names: { en: coulibiac, ru: кулебяка | расстегай, pl: kulebiak, fr: koulibiak | coulibiac }
 
   cheburek:
     course: snack
@@ -491,3 +491,10 @@ dishes:
     defining: smelt 180
     usual: wheat flour 18, vegetable oil 20, salt 1.5
     names: { ru: корюшка жареная | жареная корюшка }
+
+  prague cake:
+    course: dessert
+    method: baked
+    defining: chocolate sponge 70, buttercream 35
+    usual: condensed milk 12, chocolate 12, jam 8
+    names: { ru: прага | торт прага | пражский торт, uk: прага | празький торт }

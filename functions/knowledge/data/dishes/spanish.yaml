@@ -13,7 +13,7 @@ dishes:
     method: pan-fried
     defining: egg 100, potato 135
     usual: onion 32, olive oil 24, salt 1
-    names: { en: spanish tortilla | tortilla espanola | potato tortilla | spanish potato tortilla, es: tortilla de patatas | tortilla española | tortilla de patata | tortilla de papas | pincho de tortilla | tortilla, de: spanische tortilla | kartoffeltortilla | kartoffel-gemüse-tortilla, ru: испанская тортилья, zh: 西班牙土豆饼, ja: スパニッシュオムレツ, it: tortilla di patate, nl: spaanse tortilla, bg: картофена тортила | испанска тортила | испански омлет }
+    names: { en: spanish tortilla | tortilla espanola | potato tortilla | spanish potato tortilla, es: tortilla de patatas | tortilla española | tortilla de patata | tortilla de papas | pincho de tortilla | tortilla, de: spanische tortilla | kartoffeltortilla | kartoffel-gemüse-tortilla, ru: испанская тортилья, zh: 西班牙土豆饼, ja: スパニッシュオムレツ, it: tortilla di patate, nl: spaanse tortilla, bg: картофена тортила | испанска тортила | испански омлет, pt: tortilha espanhola }
 
   patatas bravas:
     course: starter
@@ -21,7 +21,7 @@ dishes:
     english: fried potatoes with spicy sauce
     defining: potato 225
     usual: vegetable oil 24, brava sauce 50, aioli 25
-    names: { es: bravas | papas bravas, ja: パタタスブラバス }
+    names: { es: bravas | papas bravas | patatas a la brava, ja: パタタスブラバス }
 
   patatas alioli:
     course: starter
@@ -131,7 +131,7 @@ dishes:
     defining: whitebait 110
     usual: squid 70, white fish 70, wheat flour 34, vegetable oil 36, salt 1.5
     occasional: shrimp
-    names: { es: fritura de pescado | fritura malagueña | fritura variada | pescadito frito | boquerones fritos | boquerones al limón | boquerones victorianos | fritura mixta }
+    names: { es: fritura de pescado | fritura malagueña | fritura variada | pescadito frito | boquerones fritos | boquerones al limón | boquerones victorianos | fritura mixta | pescaíto | pescaítos }
 
   cazón en adobo:
     course: starter
@@ -165,6 +165,7 @@ dishes:
     english: shrimp fritters
     defining: shrimp 40
     usual: chickpea flour 22, wheat flour 22, water 45, onion 14, vegetable oil 26
+    names: { es: tortilla de camarones }
 
   mejillones tigre:
     course: starter
@@ -395,7 +396,7 @@ dishes:
     defining: short-grain rice 290
     usual: chicken 70, shrimp 42, mussel 32, squid 32, sofrito 48, fish stock 45, pea 16, olive oil 16, saffron 0.1, salt 2.5
     occasional: chorizo
-    names: { es: paella mixta, ru: паэлья, uk: паелья, bg: паеля, el: παέγια, ar: باييلا, he: פאייה, th: ปาเอยา, zh: 西班牙海鲜饭, ja: パエリア, ko: 빠에야 }
+    names: { es: paella mixta, ru: паэлья, uk: паелья, bg: паеля, el: παέγια | παέλια, ar: باييلا, he: פאייה, th: ปาเอยา, zh: 西班牙海鲜饭, ja: パエリア, ko: 빠에야, pt: paelha }
 
   paella valenciana:
     course: main
@@ -1152,7 +1153,7 @@ dishes:
     defining: filo pastry 45
     usual: cream cheese 40, vegetable 40, vegetable oil 12
     occasional: shrimp, egg
-    names: { es: saquito | saquitos | crujientes de | bolsitas, fr: aumônière | croustillant de, it: saccottino | scrigno }
+    names: { es: saquito | saquitos | crujientes de | bolsitas, fr: aumônière | croustillant de, it: saccottino | scrigno, pt: trouxinha }
 
   almond custard pastry:
     course: dessert
@@ -1335,3 +1336,11 @@ dishes:
     defining: cod roe 150
     usual: white fish 0
     names: { es: huevas fritas | hueva frita }
+
+  torta de aceite:
+    course: snack
+    method: baked
+    english: Crisp olive oil and aniseed biscuit
+    defining: wheat flour 22, olive oil 8
+    usual: sugar 5, sesame 0.5, anise 0.3
+    occasional: almond

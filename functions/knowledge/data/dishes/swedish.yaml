@@ -266,7 +266,7 @@ dishes:
     defining: sweet yeast dough 72, cinnamon 1.5
     usual: butter 9, sugar 10, cardamom 0.3
     occasional: almond
-    names: { en: cardamom bun | korvapuusti | kanelsnegl, sv: kanelbullar | kardemummabulle }
+    names: { en: cardamom bun | korvapuusti | kanelsnegl, sv: kanelbullar | kardemummabulle | kanelknut | kardemummaknut | kanelsnurra }
 
   semla:
     course: dessert
@@ -573,3 +573,10 @@ dishes:
     english: cream with lingonberries and crumbs
     defining: whipped cream 75, lingonberry 35
     usual: cookie 25, sugar 8
+
+  sotare:
+    course: starter
+    method: grilled
+    english: Charred Baltic herring
+    defining: herring 130
+    usual: butter 10, dill 2, salt 2

@@ -386,7 +386,7 @@ dishes:
     defining: rice 190
     usual: onion 18, butter 9, chicken stock 25, salt 1.3
     occasional: orzo, almond
-    names: { en: rice pilaf | pilaff | pilaf rice, es: arroz pilaf, fr: riz pilaf, it: riso pilaf, de: pilaw, pl: pilaw, bg: пилаф, el: πιλάφι | γαμοπίλαφο, ja: ピラフ, ko: 필라프 | 필래프 }
+    names: { en: rice pilaf | pilaff | pilaf rice, es: arroz pilaf, fr: riz pilaf, it: riso pilaf, de: pilaw | pilav, pl: pilaw, bg: пилаф, el: πιλάφι | γαμοπίλαφο, ja: ピラフ, ko: 필라프 | 필래프 }
   bulgur pilaf:
     course: side
     method: steamed
@@ -531,7 +531,7 @@ dishes:
     defining: kataifi pastry 60, akkawi 55
     usual: butter 22, sugar 38, water 18, pistachio 6
     occasional: clotted cream, semolina
-    names: { en: knafeh | kunafa | kanafeh | kunafah | knafe, de: künefe, ru: кюнефе | кнафе, tr: künefe, ar: كنافة | كنافة نابلسية | عثملية, he: כנאפה | כנפה }
+    names: { en: knafeh | kunafa | kanafeh | kunafah | knafe, de: künefe, ru: кюнефе | кнафе, tr: künefe, ar: كنافة | كنافة نابلسية | عثملية, he: כנאפה | כנפה, el: κιουνεφέ }
   kadayif:
     course: dessert
     method: baked

@@ -8,7 +8,7 @@ dishes:
     defining: beet 70
     usual: beef stock 190, cabbage 45, potato 45, beef 36, carrot 18, onion 16, tomato paste 9, vegetable oil 7, sour cream 24, salt 1.5
     occasional: white bean, wheat flour, pork
-    names: { en: borsch | borshch, fr: bortsch, de: borschtsch, pl: barszcz ukraiński, cs: boršč, ru: борщ, uk: борщ, bg: борш, he: בורשט, zh: 红菜汤 | 罗宋汤, ja: ボルシチ, ko: 보르시, tr: borç çorbası }
+    names: { en: borsch | borshch, fr: bortsch, de: borschtsch, pl: barszcz ukraiński, cs: boršč, ru: борщ, uk: борщ, bg: борш, he: בורשט, zh: 红菜汤 | 罗宋汤, ja: ボルシチ, ko: 보르시, tr: borç çorbası, nl: borsjtsj }
 
   green borscht:
     course: soup
@@ -42,7 +42,7 @@ dishes:
     method: deep-fried
     defining: chicken breast 155, garlic butter 32, breading 52
     usual: vegetable oil 21
-    names: { en: chicken kiev | kiev, pl: kotlet de volaille | de volaille | dewolaj, ru: котлета по-киевски, uk: котлета по-київськи, bg: пиле киев | пиле по киевски | котлет киев }
+    names: { en: chicken kiev | kiev, pl: kotlet de volaille | de volaille | dewolaj, ru: котлета по-киевски, uk: котлета по-київськи, bg: пиле киев | пиле по киевски | котлет киев, de: kiewer kotelett, cs: kyjevský kotlet | kyjevský řízek }
 
   pampushky:
     course: side

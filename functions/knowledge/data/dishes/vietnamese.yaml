@@ -10,7 +10,7 @@ dishes:
     defining: rice noodles 230, pho broth 450
     usual: beef 90, bean sprouts 40, onion 18, thai basil 4, scallion 6, hoisin sauce 10
     occasional: beef tendon, tripe
-    names: { en: pho soup | pho noodle soup, ru: суп фо, th: เฝอ, vi: phở | phở khô, zh: 越南河粉 | 越南粉, ja: フォー, ko: 쌀국수 }
+    names: { en: pho soup | pho noodle soup, ru: суп фо | фо, th: เฝอ, vi: phở | phở khô, zh: 越南河粉 | 越南粉, ja: フォー, ko: 쌀국수, bg: фо }
   pho bo:
     like: pho
     english: beef pho

@@ -16,14 +16,14 @@ beer:
   allergens: [gluten]
   tags: [grain]
   serving: 400
-  names: { en: draft beer | draught beer | craft beer | bottled beer | cerveza | birra | bier, es: cerveza | caña | chela | tercio | botellín, fr: bière | pression, it: birra, de: bier | fassbier | biere, pt: cerveja | chope | chopp | imperial, nl: bier | biertje | pintje, sv: öl | fatöl | starköl, pl: piwo | piwny | piwie, cs: pivo | pivní | pivě, ru: пиво | пивной, uk: пиво | пивний, bg: бира | бирен, el: μπύρα | μπίρα, tr: bira | pilsen | tuborg | bomonti, ar: بيرة | جعة, he: בירה | גולדסטאר | מכבי | טובורג, hi: बीयर | बियर, th: เบียร์, vi: bia | bia tươi | bia sài gòn | bia hà nội | bia tiger | huda | larue | tiger | tiger bạc, id: bir | bintang, ms: bir, zh: 啤酒 | 生啤 | 扎啤 | 啤, ja: ビール | 生ビール | 麦酒 | 中ジョッキ | 生中 | 瓶ビール | 中生, ko: 맥주 | 생맥주 | 병맥주 }
+  names: { en: draft beer | draught beer | craft beer | bottled beer | cerveza | birra | bier, es: cerveza | caña | chela | tercio | botellín, fr: bière | pression, it: birra, de: bier | fassbier | biere, pt: cerveja | chope | chopp | imperial, nl: bier | biertje | pintje | bokbier, sv: öl | fatöl | starköl, pl: piwo | piwny | piwie, cs: pivo | pivní | pivě, ru: пиво | пивной, uk: пиво | пивний, bg: бира | бирен, el: μπύρα | μπίρα, tr: bira | pilsen | tuborg | bomonti, ar: بيرة | جعة, he: בירה | גולדסטאר | מכבי | טובורג, hi: बीयर | बियर, th: เบียร์, vi: bia | bia tươi | bia sài gòn | bia hà nội | bia tiger | huda | larue | tiger | tiger bạc, id: bir | bintang, ms: bir, zh: 啤酒 | 生啤 | 扎啤 | 啤, ja: ビール | 生ビール | 麦酒 | 中ジョッキ | 生中 | 瓶ビール | 中生, ko: 맥주 | 생맥주 | 병맥주 }
 
 lager:
   is: beer
   usda: 93101000
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
-  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia, fr: bière blonde, it: birra bionda | birra chiara, de: pils | helles | kellerbier | zwickl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo, cs: ležák | plzeň, ru: лагер | светлое пиво, uk: лагер | світле пиво, bg: светла бира, el: λάγκερ, tr: lager, ar: لاغر, he: לאגר, hi: लागर, th: สิงห์ | ลีโอ, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏, ja: ラガー, ko: 라거 | 카스 | 테라 }
+  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia | cruzcampo | cusqueña | desperados | coronita, fr: bière blonde, it: birra bionda | birra chiara, de: pils | helles | kellerbier | zwickl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo, cs: ležák | plzeň, ru: лагер | светлое пиво, uk: лагер | світле пиво, bg: светла бира, el: λάγκερ, tr: lager, ar: لاغر, he: לאגר, hi: लागर, th: สิงห์ | ลีโอ, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏, ja: ラガー, ko: 라거 | 카스 | 테라 }
 
 light beer:
   is: beer
@@ -247,14 +247,14 @@ port:
   usda: 93402000
   nearest: true
   per100g: { kcal: 160, protein: 0.2, carb: 13.7, fat: 0, fibre: 0, sugar: 7.8, sodium: 9, alcohol: 15.3 }
-  names: { en: port wine | tawny port | ruby port, es: oporto, fr: porto, de: portwein, pt: vinho do porto, ru: портвейн }
+  names: { en: port wine | tawny port | ruby port, es: oporto, fr: porto, de: portwein, pt: vinho do porto, ru: портвейн, cs: portské, bg: порто }
 
 sherry:
   is: wine
   usda: 175112
   per100g: { kcal: 152, protein: 0.2, carb: 11.7, fat: 0, fibre: 0, sugar: 1.1, sodium: 9, alcohol: 14.9 }
   serving: 75
-  names: { en: jerez | oloroso | amontillado | pedro ximénez | fino sherry | cream sherry, es: jerez | pedro ximénez, fr: xérès, ru: херес, ja: シェリー }
+  names: { en: jerez | oloroso | amontillado | pedro ximénez | fino sherry | cream sherry, es: jerez | pedro ximénez, fr: xérès, ru: херес, ja: シェリー, pt: xerez }
 
 marsala:
   is: dessert wine
@@ -276,7 +276,7 @@ vermouth:
   nearest: true
   per100g: { kcal: 152, protein: 0.2, carb: 11.7, fat: 0, fibre: 0, sugar: 1.1, sodium: 9, alcohol: 14.9 }
   serving: 60
-  names: { en: vermut | sweet vermouth | dry vermouth | lillet | cinzano | noilly prat | carpano | cocchi | dolin | punt e mes | dubonnet | martini rosso | martini bianco | antica formula | quinquina, es: vermut | vermú, de: wermut, ru: вермут }
+  names: { en: vermut | sweet vermouth | dry vermouth | lillet | cinzano | noilly prat | carpano | cocchi | dolin | punt e mes | dubonnet | martini rosso | martini bianco | antica formula | quinquina, es: vermut | vermú, de: wermut, ru: вермут, pt: vermute }
 
 sake:
   is: alcohol
@@ -284,7 +284,7 @@ sake:
   per100g: { kcal: 134, protein: 0.5, carb: 5, fat: 0, fibre: 0, sugar: 0, sodium: 2, alcohol: 16 }
   tags: [grain]
   serving: 150
-  names: { en: rice wine | nihonshu | junmai | ginjo | daiginjo | nigori | honjozo, de: reiswein, ru: саке, th: สาเก, vi: rượu gạo | rượu nếp | cơm rượu | rượu sake | hèm, zh: 清酒 | 米酒, ja: 日本酒 | 酒 | 地酒 | 冷酒 | 熱燗 | 純米 | 吟醸 | 酒粕 | 大吟醸 | 純米酒 | 本醸造, ko: 사케 | 청주 | 정종 | 청하 | 도쿠리 }
+  names: { en: rice wine | nihonshu | junmai | ginjo | daiginjo | nigori | honjozo, de: reiswein, ru: саке, th: สาเก, vi: rượu gạo | rượu nếp | cơm rượu | rượu sake | hèm, zh: 清酒 | 米酒, ja: 日本酒 | 酒 | 地酒 | 冷酒 | 熱燗 | 純米 | 吟醸 | 酒粕 | 大吟醸 | 純米酒 | 本醸造, ko: 사케 | 청주 | 정종 | 청하 | 도쿠리, fr: saké }
 
 plum wine:
   is: alcohol
@@ -337,7 +337,7 @@ gin:
   is: spirits
   usda: 93503000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: london dry gin | tanqueray | bombay sapphire | hendrick's | genever | sloe gin | plymouth gin | monkey 47 | sipsmith | the botanist | empress gin | roku gin | old tom | aviation gin | beefeater gin, es: ginebra, pt: gim, ru: джин, uk: джин, bg: джин, el: τζιν, tr: cin, he: ג'ין, zh: 金酒 | 琴酒, ja: ジン }
+  names: { en: london dry gin | tanqueray | bombay sapphire | hendrick's | genever | sloe gin | plymouth gin | monkey 47 | sipsmith | the botanist | empress gin | roku gin | old tom | aviation gin | beefeater gin, es: ginebra | beefeater, pt: gim, ru: джин, uk: джин, bg: джин, el: τζιν, tr: cin, he: ג'ין, zh: 金酒 | 琴酒, ja: ジン }
 
 rum:
   is: spirits
@@ -350,6 +350,7 @@ cachaça:
   usda: 93504000
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
+  names: { pt: pinga }
 
 tequila:
   is: spirits
@@ -374,7 +375,7 @@ brandy:
   is: spirits
   usda: 93501000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: cognac | armagnac | hennessy | metaxa | rémy martin | courvoisier, es: coñac, fr: cognac, it: brandy, de: weinbrand, pt: conhaque, nl: brandewijn, sv: konjak, pl: koniak, cs: koňak, ru: коньяк | бренди, uk: коньяк, bg: коняк, el: κονιάκ, tr: konyak, ar: براندي, he: ברנדי | קוניאק, hi: ब्रांडी, th: บรั่นดี, vi: rượu brandy, id: brendi, ms: brandi, zh: 白兰地 | 干邑, ja: ブランデー, ko: 브랜디 | 꼬냑 }
+  names: { en: cognac | armagnac | hennessy | metaxa | rémy martin | courvoisier, es: coñac, fr: cognac, it: brandy, de: weinbrand, pt: conhaque, nl: brandewijn, sv: konjak, pl: koniak, cs: koňak, ru: коньяк | бренди, uk: коньяк | бренді, bg: коняк, el: κονιάκ, tr: konyak, ar: براندي, he: ברנדי | קוניאק, hi: ब्रांडी, th: บรั่นดี, vi: rượu brandy, id: brendi, ms: brandi, zh: 白兰地 | 干邑, ja: ブランデー, ko: 브랜디 | 꼬냑 }
 
 grappa:
   is: brandy
@@ -516,7 +517,7 @@ amaro:
   usda: 93201000
   nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
-  names: { en: fernet | averna | ramazzotti | jägermeister | cynar | becherovka | herbal liqueur | unicum | nonino | fernet branca | braulio | underberg | digestif | digestivo, es: licor de hierbas, it: amaro | amari, de: kräuterlikör | magenbitter, ru: егермейстер | бехеровка }
+  names: { en: fernet | averna | ramazzotti | jägermeister | cynar | becherovka | herbal liqueur | unicum | nonino | fernet branca | braulio | underberg | digestif | digestivo, es: licor de hierbas, it: amaro | amari | montenegro, de: kräuterlikör | magenbitter, ru: егермейстер | бехеровка }
 
 bitters:
   is: alcohol

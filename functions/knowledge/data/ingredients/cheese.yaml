@@ -6,7 +6,7 @@ cheese:
   per100g: { kcal: 381, protein: 20.7, carb: 4.3, fat: 31.3, fibre: 0, sugar: 2.1, sodium: 964 }
   role: topping
   serving: 35
-  names: { en: cheesy | cheezy | cheese blend | mixed cheese | grated cheese | shredded cheese | melted cheese | hard cheese | soft cheese | three cheese | four cheese | formaggio | formaggi | fromage | cheez | queso blend | kaas | peynir | tyri | cheese crumbles | washed rind cheese | farmhouse cheese | pleasant ridge | rogue river | mt tam | red hawk | harbison | winnimere | moses sleeper | willoughby | alpha tolman | tarentaise | ewephoria | midnight moon | bellavitano | sarvecchio | dry jack | teleme | kunik | green hill cheese | grayson cheese | thomasville tomme | berkswell | spenwood | old winchester | stinking bishop | wigmore | winslade | gubbeen | durrus | coolea | ardrahan | crowdie | caboc | sage derby | cornish kern | kirkham's | ubriaco | sottocenere | crucolo | pecorino di fossa | fiore sardo | moliterno | bitto | raschera | casera | la tur | brunet | bel paese | primo sale | tomino | formaggio di fossa | pecorino toscano | langres | saint-félicien | explorateur | fromager d'affinois | d'affinois | salers | laguiole | petit basque | roncal | torta del casar | ibores | san simon | arzúa | sao jorge | serra da estrela | azeitao | challerhocker | hoch ybrig | prima donna | parrano | leyden | gjetost | brunost | juustoleipa | hoop cheese | menonita | queso blanco | queso frito | queso de freir | queso duro | queso seco | babybel | laughing cow | dairylea | cheez wiz | chz | chs | chse | cheeze | three cheeses | five cheese | six cheese | triple creme | double creme | bloomy rind | rind cheese | jasper hill | cowgirl creamery | cypress grove | neal's yard | parmigiana cheese | asiago fresco | mutz | mootz | moz | mozza | mozzarella pearls | queso chihuahua | quark cheese, es: queso | quesos | quesito | tetilla | mahón | zamorano | afuega'l pitu | torta de la serena | semicurado, fr: fromage | fromages | fromagère | frometon | fromgi | tome | curé nantais, it: formaggio | formaggi | formaggella | bra | vezzena | piave | morlacco | piacentinu | marzolino | raviggiolo | prescinseua | silano, de: käse | chäs | käs | kas | reibekäse | streukäse | gratinkäse | pizzakäse | schnittkäse, pt: queijo | queijo canastra | queijo reino | queijo manteiga | queijo colonial | queijo bola | queijo estepe, nl: kaas | kazen | nagelkaas | reypenaer | old amsterdam | beemster | maaslander | leerdammer | brokkelkaas, sv: ost | ostar | grevé | svecia | hushållsost | wrångebäck | almnäs tegel | brännvinsost | kryddost | mesost | hårdost, pl: ser | sery | serowy | serem | sera | serów, cs: sýr | sýrový | sýrem | sýry, ru: сыр | сырный | сыры | чиз, uk: сир | сирний | сири | чіз, bg: сирена | чийз, el: τυρί | τυριά | τυρο | τυριών, tr: peynir | peynirli, ar: جبن | جبنة | أجبان | تشيز | جبن مشكل | جبنه رومي | مجدولة | شلل | شيز, he: גבינה | גבינות | גבינת | צ'יז, hi: चीज़ | चीज | चीज़ी, th: ชีส | เนยแข็ง | ชีสซี่, vi: phô mai | pho mát | phomai | phó mát | fomai | phomat | phô mai con bò cười | phô mát | pho mai | phô mai sợi | phô mai kéo sợi | phô mai bào | bột phô mai, id: keju | kju | keju parut | keju leleh | kraft | prochiz | chese | cheez | ciz, ms: keju | chese | cheez | ciz | cheese tarik, zh: 芝士 | 奶酪 | 起司 | 乳酪 | 干酪 | 起士 | 芝心, ja: チーズ | フロマージュ | フォルマッジ | チーズイン, ko: 치즈 | 눈꽃치즈 | 치즈토핑 | 퐁듀치즈 | 콰트로치즈 | 딥치즈 | 치즈크러스트 }
+  names: { en: cheesy | cheezy | cheese blend | mixed cheese | grated cheese | shredded cheese | melted cheese | hard cheese | soft cheese | three cheese | four cheese | formaggio | formaggi | fromage | cheez | queso blend | kaas | peynir | tyri | cheese crumbles | washed rind cheese | farmhouse cheese | pleasant ridge | rogue river | mt tam | red hawk | harbison | winnimere | moses sleeper | willoughby | alpha tolman | tarentaise | ewephoria | midnight moon | bellavitano | sarvecchio | dry jack | teleme | kunik | green hill cheese | grayson cheese | thomasville tomme | berkswell | spenwood | old winchester | stinking bishop | wigmore | winslade | gubbeen | durrus | coolea | ardrahan | crowdie | caboc | sage derby | cornish kern | kirkham's | ubriaco | sottocenere | crucolo | pecorino di fossa | fiore sardo | moliterno | bitto | raschera | casera | la tur | brunet | bel paese | primo sale | tomino | formaggio di fossa | pecorino toscano | langres | saint-félicien | explorateur | fromager d'affinois | d'affinois | salers | laguiole | petit basque | roncal | torta del casar | ibores | san simon | arzúa | sao jorge | serra da estrela | azeitao | challerhocker | hoch ybrig | prima donna | parrano | leyden | gjetost | brunost | juustoleipa | hoop cheese | menonita | queso blanco | queso frito | queso de freir | queso duro | queso seco | babybel | laughing cow | dairylea | cheez wiz | chz | chs | chse | cheeze | three cheeses | five cheese | six cheese | triple creme | double creme | bloomy rind | rind cheese | jasper hill | cowgirl creamery | cypress grove | neal's yard | parmigiana cheese | asiago fresco | mutz | mootz | moz | mozza | mozzarella pearls | queso chihuahua | quark cheese, es: queso | quesos | quesito | tetilla | mahón | zamorano | afuega'l pitu | torta de la serena | semicurado, fr: fromage | fromages | fromagère | frometon | fromgi | tome | curé nantais, it: formaggio | formaggi | formaggella | bra | vezzena | piave | morlacco | piacentinu | marzolino | raviggiolo | prescinseua | silano, de: käse | chäs | käs | kas | reibekäse | streukäse | gratinkäse | pizzakäse | schnittkäse | reibkäse, pt: queijo | queijo canastra | queijo reino | queijo manteiga | queijo colonial | queijo bola | queijo estepe, nl: kaas | kazen | nagelkaas | reypenaer | old amsterdam | beemster | maaslander | leerdammer | brokkelkaas, sv: ost | ostar | grevé | svecia | hushållsost | wrångebäck | almnäs tegel | brännvinsost | kryddost | mesost | hårdost, pl: ser | sery | serowy | serem | sera | serów, cs: sýr | sýrový | sýrem | sýry, ru: сыр | сырный | сыры | чиз, uk: сир | сирний | сири | чіз, bg: сирена | чийз, el: τυρί | τυριά | τυρο | τυριών, tr: peynir | peynirli, ar: جبن | جبنة | أجبان | تشيز | جبن مشكل | جبنه رومي | مجدولة | شلل | شيز, he: גבינה | גבינות | גבינת | צ'יז, hi: चीज़ | चीज | चीज़ी, th: ชีส | เนยแข็ง | ชีสซี่, vi: phô mai | pho mát | phomai | phó mát | fomai | phomat | phô mai con bò cười | phô mát | pho mai | phô mai sợi | phô mai kéo sợi | phô mai bào | bột phô mai, id: keju | kju | keju parut | keju leleh | kraft | prochiz | chese | cheez | ciz, ms: keju | chese | cheez | ciz | cheese tarik, zh: 芝士 | 奶酪 | 起司 | 乳酪 | 干酪 | 起士 | 芝心, ja: チーズ | フロマージュ | フォルマッジ | チーズイン, ko: 치즈 | 눈꽃치즈 | 치즈토핑 | 퐁듀치즈 | 콰트로치즈 | 딥치즈 | 치즈크러스트 }
 
 parmesan:
   is: cheese
@@ -136,7 +136,7 @@ blue cheese:
   usda: 172175
   per100g: { kcal: 353, protein: 21.4, carb: 2.3, fat: 28.7, fibre: 0, sugar: 0.5, sodium: 1146 }
   serving: 30
-  names: { en: bleu cheese | blue cheese crumbles | danish blue | danablu | cabrales | valdeon | bleu d'auvergne | fourme d'ambert | cambozola | maytag | cashel blue | bleu | point reyes | bayley hazen | rogue creamery | smokey blue | buttermilk blue | great hill blue | blacksticks | stichelton | colston bassett | cropwell bishop | beauvale | barkham blue | cornish blue | yorkshire blue | oxford blue | dorset blue vinny | lanark blue | strathdon blue | perl las | saint agur | st agur | blue crumbles | bleu crumbles | amish blue | moody blue | gorgonzola dolce | crumbled blue | maytag blue | montagnolo | picos blue | bleu chz | black and bleu, es: queso azul | cabrales | gamonéu | picón bejes, fr: fromage bleu | bleu d'auvergne | fourme | au bleu | bleu de bresse | bleu des causses, it: erborinato, de: blauschimmelkäse | blauschimmel | edelpilzkäse, pt: queijo azul, nl: blauwe kaas | blauwschimmelkaas, sv: ädelost | blåmögelost | grönmögelost | kvibille, pl: ser pleśniowy | lazur, cs: niva | nivou | nivový | plísňový sýr, ru: дорблю | дор блю | голубой сыр | сыр с плесенью | блю чиз, uk: дорблю | дор блю | блакитний сир | сир з пліснявою, bg: синьо сирене | блу чийз, el: μπλε τυρί, tr: küflü peynir, ar: جبنة زرقاء | بلو تشيز, he: גבינה כחולה, hi: ब्लू चीज़, th: บลูชีส, vi: phô mai xanh, id: keju biru, ms: keju biru, zh: 蓝纹奶酪 | 蓝纹芝士 | 蓝芝士, ja: ブルーチーズ, ko: 블루치즈 }
+  names: { en: bleu cheese | blue cheese crumbles | danish blue | danablu | cabrales | valdeon | bleu d'auvergne | fourme d'ambert | cambozola | maytag | cashel blue | bleu | point reyes | bayley hazen | rogue creamery | smokey blue | buttermilk blue | great hill blue | blacksticks | stichelton | colston bassett | cropwell bishop | beauvale | barkham blue | cornish blue | yorkshire blue | oxford blue | dorset blue vinny | lanark blue | strathdon blue | perl las | saint agur | st agur | blue crumbles | bleu crumbles | amish blue | moody blue | gorgonzola dolce | crumbled blue | maytag blue | montagnolo | picos blue | bleu chz | black and bleu, es: queso azul | cabrales | gamonéu | picón bejes, fr: fromage bleu | bleu d'auvergne | fourme | au bleu | bleu de bresse | bleu des causses, it: erborinato, de: blauschimmelkäse | blauschimmel | edelpilzkäse, pt: queijo azul, nl: blauwe kaas | blauwschimmelkaas, sv: ädelost | blåmögelost | grönmögelost | kvibille, pl: ser pleśniowy | lazur, cs: niva | nivou | nivový | plísňový sýr | s modrou plísní | sýr s modrou plísní, ru: дорблю | дор блю | голубой сыр | сыр с плесенью | блю чиз, uk: дорблю | дор блю | блакитний сир | сир з пліснявою, bg: синьо сирене | блу чийз, el: μπλε τυρί, tr: küflü peynir, ar: جبنة زرقاء | بلو تشيز, he: גבינה כחולה, hi: ब्लू चीज़, th: บลูชีส, vi: phô mai xanh, id: keju biru, ms: keju biru, zh: 蓝纹奶酪 | 蓝纹芝士 | 蓝芝士, ja: ブルーチーズ, ko: 블루치즈 }
 
 gorgonzola:
   is: blue cheese
@@ -151,7 +151,7 @@ roquefort:
   usda: 171250
   per100g: { kcal: 369, protein: 21.5, carb: 2, fat: 30.6, fibre: 0, sugar: 0, sodium: 1809 }
   tags: [rennet]
-  names: { fr: roquefort, ru: рокфор, uk: рокфор, bg: рокфор, el: ροκφόρ, tr: rokfor, ar: ريكفورد | روكفور | ركفورد, he: רוקפור, ja: ロックフォール }
+  names: { fr: roquefort, ru: рокфор, uk: рокфор, bg: рокфор, el: ροκφόρ, tr: rokfor, ar: ريكفورد | روكفور | ركفورد, he: רוקפור, ja: ロックフォール, cs: rokfór }
 
 stilton:
   is: blue cheese
@@ -165,7 +165,7 @@ cheddar:
   usda: 14104100
   per100g: { kcal: 409, protein: 23.3, carb: 2.4, fat: 34, fibre: 0, sugar: 0.3, sodium: 654 }
   serving: 30
-  names: { en: cheddar cheese | white cheddar | sharp cheddar | mature cheddar | tasty cheese | red leicester | double gloucester | wensleydale | caerphilly | cheshire cheese | lancashire cheese | cantal | tillamook | dubliner | yarg | lincolnshire poacher | longhorn cheese | cheshire | cotswold | ogleshield | cabot | grafton | clothbound | montgomery's cheddar | keen's cheddar | westcombe | quicke's | davidstow | cathedral city | black bomber | isle of mull | barber's 1833 | beecher's | hook's cheddar | prairie breeze | ched | chedda | leicester cheese | cooper sharp, es: cheddar | queso cheddar, fr: cheddar | cantal | salers | laguiole, it: cheddar, de: cheddar, pt: cheddar, nl: cheddar, sv: cheddar, pl: cheddar, cs: čedar, ru: чеддер | чеддар, uk: чедер | чеддер, bg: чедър, el: τσένταρ, tr: çedar | cheddar peyniri, ar: شيدر | تشيدر | شدر, he: צ'דר, hi: चेडर, th: เชดด้า | เชดดาร์, vi: phô mai cheddar, id: keju cheddar, ms: keju cheddar, zh: 切达 | 车打 | 车达, ja: チェダー, ko: 체다 | 체더 | 체다치즈 }
+  names: { en: cheddar cheese | white cheddar | sharp cheddar | mature cheddar | tasty cheese | red leicester | double gloucester | wensleydale | caerphilly | cheshire cheese | lancashire cheese | cantal | tillamook | dubliner | yarg | lincolnshire poacher | longhorn cheese | cheshire | cotswold | ogleshield | cabot | grafton | clothbound | montgomery's cheddar | keen's cheddar | westcombe | quicke's | davidstow | cathedral city | black bomber | isle of mull | barber's 1833 | beecher's | hook's cheddar | prairie breeze | ched | chedda | leicester cheese | cooper sharp, es: cheddar | queso cheddar, fr: cheddar | cantal | salers | laguiole, it: cheddar, de: cheddar, pt: cheddar, nl: cheddar, sv: cheddar, pl: cheddar, cs: čedar | chedar, ru: чеддер | чеддар, uk: чедер | чеддер, bg: чедър, el: τσένταρ, tr: çedar | cheddar peyniri, ar: شيدر | تشيدر | شدر, he: צ'דר, hi: चेडर, th: เชดด้า | เชดดาร์, vi: phô mai cheddar, id: keju cheddar, ms: keju cheddar, zh: 切达 | 车打 | 车达, ja: チェダー, ko: 체다 | 체더 | 체다치즈 }
 
 american cheese:
   is: cheese
@@ -174,7 +174,7 @@ american cheese:
   usually: [soy]
   tags: [processed, lactose]
   serving: 25
-  names: { en: processed cheese | cheese slice | burger cheese | velveeta | cheez whiz | cheese whiz | white american | kraft singles | american slice | yellow american | melted american | new school american | double american, es: queso amarillo | queso americano, fr: fromage fondu, it: sottiletta | sottilette, de: schmelzkäse, pt: queijo fundido, nl: smeltkaas, sv: smältost, pl: ser topiony, cs: tavený sýr, ru: плавленый сыр, uk: плавлений сир, bg: топено сирене, el: επεξεργασμένο τυρί, tr: eritme peyniri, ar: جبنة أمريكية | جبنة شرائح, he: גבינה מותכת, hi: प्रोसेस्ड चीज़, th: ชีสแผ่น, vi: phô mai lát, id: keju lembaran, ms: keju kepingan, zh: 芝士片 | 起司片, ja: プロセスチーズ | スライスチーズ, ko: 슬라이스치즈 }
+  names: { en: processed cheese | cheese slice | burger cheese | velveeta | cheez whiz | cheese whiz | white american | kraft singles | american slice | yellow american | melted american | new school american | double american, es: queso amarillo | queso americano | tranchete, fr: fromage fondu, it: sottiletta | sottilette, de: schmelzkäse, pt: queijo fundido, nl: smeltkaas, sv: smältost, pl: ser topiony, cs: tavený sýr, ru: плавленый сыр, uk: плавлений сир, bg: топено сирене | топено, el: επεξεργασμένο τυρί, tr: eritme peyniri, ar: جبنة أمريكية | جبنة شرائح, he: גבינה מותכת, hi: प्रोसेस्ड चीज़, th: ชีสแผ่น, vi: phô mai lát, id: keju lembaran, ms: keju kepingan, zh: 芝士片 | 起司片, ja: プロセスチーズ | スライスチーズ, ko: 슬라이스치즈 }
 
 monterey jack:
   is: cheese
@@ -209,14 +209,14 @@ swiss cheese:
   usda: 171251
   per100g: { kcal: 393, protein: 27, carb: 1.4, fat: 31, fibre: 0, sugar: 0, sodium: 187 }
   serving: 30
-  names: { en: swiss | emmental | emmentaler | emmenthal | jarlsberg | maasdam | leerdammer | baby swiss | lorraine swiss | alpine lace, es: emmental | queso suizo, fr: emmental, it: emmenthal, de: emmentaler, pt: queijo suíço, nl: emmentaler, sv: schweizerost, pl: ementaler, cs: ementál, ru: эмменталь | маасдам, uk: емменталь, bg: ементал, el: έμενταλ, tr: emmental peyniri, ar: إيمنتال | جبنة سويسرية, he: אמנטל, hi: स्विस चीज़, th: สวิสชีส, vi: phô mai thụy sĩ, id: keju swiss, ms: keju swiss, zh: 瑞士芝士 | 大孔芝士 | 埃曼塔 | 艾曼塔, ja: エメンタール, ko: 에멘탈 }
+  names: { en: swiss | emmental | emmentaler | emmenthal | jarlsberg | maasdam | leerdammer | baby swiss | lorraine swiss | alpine lace, es: emmental | queso suizo, fr: emmental, it: emmenthal, de: emmentaler, pt: queijo suíço, nl: emmentaler | maasdammer, sv: schweizerost, pl: ementaler, cs: ementál | ementálský, ru: эмменталь | маасдам, uk: емменталь, bg: ементал, el: έμενταλ, tr: emmental peyniri, ar: إيمنتال | جبنة سويسرية, he: אמנטל, hi: स्विस चीज़, th: สวิสชีส, vi: phô mai thụy sĩ, id: keju swiss, ms: keju swiss, zh: 瑞士芝士 | 大孔芝士 | 埃曼塔 | 艾曼塔, ja: エメンタール, ko: 에멘탈 }
 
 gruyère:
   is: cheese
   usda: 171242
   per100g: { kcal: 413, protein: 29.8, carb: 0.4, fat: 32.3, fibre: 0, sugar: 0.4, sodium: 714 }
   tags: [rennet]
-  names: { en: gruyere cheese, es: gruyer, fr: gruyère, it: groviera, de: greyerzer, ru: грюйер, uk: грюєр, he: גרוייר, zh: 格鲁耶尔, ja: グリュイエール, ko: 그뤼에르 }
+  names: { en: gruyere cheese, es: gruyer, fr: gruyère, it: groviera, de: greyerzer, ru: грюйер | грюэр, uk: грюєр, he: גרוייר, zh: 格鲁耶尔, ja: グリュイエール, ko: 그뤼에르, bg: грюер }
 
 comté:
   is: cheese
@@ -224,7 +224,7 @@ comté:
   nearest: true
   per100g: { kcal: 413, protein: 29.8, carb: 0.4, fat: 32.3, fibre: 0, sugar: 0.4, sodium: 714 }
   tags: [rennet]
-  names: { en: beaufort | abondance, fr: comté | beaufort }
+  names: { en: beaufort | abondance, fr: comté | beaufort, ru: конте }
 
 raclette cheese:
   is: cheese
@@ -284,7 +284,7 @@ feta:
   usda: 173420
   per100g: { kcal: 265, protein: 14.2, carb: 3.9, fat: 21.5, fibre: 0, sugar: 0, sodium: 1139 }
   serving: 45
-  names: { en: feta cheese | fetta | greek cheese, es: feta | queso feta, fr: feta, it: feta, de: feta | fetakäse, pt: feta, nl: feta, sv: fetaost | feta, pl: feta | fetą, cs: feta, ru: фета, uk: фета, bg: фета, el: φέτα | κοπανιστή | γαλοτύρι | τσαλαφούτι | σφέλα, tr: feta peyniri, ar: فيتا | جبنة فيتا, he: פטה, hi: फ़ेटा | फेटा, th: เฟต้า, vi: phô mai feta, id: keju feta, ms: keju feta, zh: 菲达 | 费塔, ja: フェタ, ko: 페타 }
+  names: { en: feta cheese | fetta | greek cheese, es: feta | queso feta, fr: feta, it: feta, de: feta | fetakäse, pt: feta, nl: feta, sv: fetaost | feta, pl: feta | fetą, cs: feta, ru: фета | фетакса | сиртаки, uk: фета, bg: фета, el: φέτα | κοπανιστή | γαλοτύρι | τσαλαφούτι | σφέλα, tr: feta peyniri, ar: فيتا | جبنة فيتا, he: פטה, hi: फ़ेटा | फेटा, th: เฟต้า, vi: phô mai feta, id: keju feta, ms: keju feta, zh: 菲达 | 费塔, ja: フェタ, ko: 페타 }
 
 white cheese:
   is: cheese
@@ -292,7 +292,7 @@ white cheese:
   nearest: true
   per100g: { kcal: 265, protein: 14.2, carb: 3.9, fat: 21.5, fibre: 0, sugar: 0, sodium: 1139 }
   serving: 50
-  names: { en: sirene | brined cheese | beyaz peynir | telemea | bulgarian cheese | tulum cheese, de: hirtenkäse | weißkäse | salzlakenkäse | balkankäse | hirtenkäsewürfel | salatkäse, sv: salladsost, cs: balkánský sýr, ru: чанах, bg: сирене | бяло сирене | краве сирене, el: λευκό τυρί, tr: beyaz peynir | tulum | tulum peyniri | ezine | otlu peynir | örgü peynir | mihaliç | köy peyniri, ar: جبنة بيضاء | دمياطي | مش | جبنة براميلي | نابلسية | قريش | جبنة بلغارية | اسطنبولي, he: בולגרית | גבינה בולגרית | צפתית | גבינה צפתית | ברינזה | גבינת חמד | גבינה מלוחה | ג'יבנה }
+  names: { en: sirene | brined cheese | beyaz peynir | telemea | bulgarian cheese | tulum cheese, de: hirtenkäse | weißkäse | salzlakenkäse | balkankäse | hirtenkäsewürfel | salatkäse, sv: salladsost, cs: balkánský sýr | balkán, ru: чанах, bg: сирене | бяло сирене | краве сирене, el: λευκό τυρί, tr: beyaz peynir | tulum | tulum peyniri | ezine | otlu peynir | örgü peynir | mihaliç | köy peyniri, ar: جبنة بيضاء | دمياطي | مش | جبنة براميلي | نابلسية | قريش | جبنة بلغارية | اسطنبولي, he: בולגרית | גבינה בולגרית | צפתית | גבינה צפתית | ברינזה | גבינת חמד | גבינה מלוחה | ג'יבנה }
 
 halloumi:
   is: cheese
@@ -339,14 +339,14 @@ gouda:
   usda: 171241
   per100g: { kcal: 356, protein: 24.9, carb: 2.2, fat: 27.4, fibre: 0, sugar: 2.2, sodium: 819 }
   serving: 30
-  names: { en: smoked gouda | aged gouda | old amsterdam | beemster, nl: goudse kaas | oude kaas | jonge kaas | belegen kaas, ru: гауда, uk: гауда, bg: гауда, el: γκούντα, ar: جبنة جودا, he: גאודה, zh: 高达芝士 | 豪达奶酪, ja: ゴーダ, ko: 고다 }
+  names: { en: smoked gouda | aged gouda | old amsterdam | beemster, nl: goudse kaas | oude kaas | jonge kaas | belegen kaas | jong belegen | extra belegen | belegen, ru: гауда, uk: гауда, bg: гауда, el: γκούντα, ar: جبنة جودا, he: גאודה, zh: 高达芝士 | 豪达奶酪, ja: ゴーダ, ko: 고다 }
 
 edam:
   is: cheese
   usda: 173419
   per100g: { kcal: 357, protein: 25, carb: 1.4, fat: 28.6, fibre: 0, sugar: 0, sodium: 973 }
   serving: 30
-  names: { en: edammer | mimolette | queso de bola, de: edamer, pt: queijo flamengo | queijo prato | queijo da ilha | queijo do reino | canastra | meia cura, nl: edammer | leidse kaas | komijnekaas | boerenkaas, cs: eidam, ru: эдам, el: ένταμ, ko: 에담 }
+  names: { en: edammer | mimolette | queso de bola, de: edamer, pt: queijo flamengo | queijo prato | queijo da ilha | queijo do reino | canastra | meia cura, nl: edammer | leidse kaas | komijnekaas | boerenkaas, cs: eidam, ru: эдам, el: ένταμ, ko: 에담, bg: едамер, uk: едам }
 
 havarti:
   is: cheese
@@ -368,7 +368,7 @@ smoked cheese:
   usda: 171241
   nearest: true
   per100g: { kcal: 356, protein: 24.9, carb: 2.2, fat: 27.4, fibre: 0, sugar: 2.2, sodium: 819 }
-  names: { en: oscypek, de: räucherkäse, nl: rookkaas, pl: oscypek | oscypkiem | oscypki, cs: oštěpek | parenica | oštěpkový | korbáčiky | korbáčky, el: μετσοβόνε, bg: пушено сирене | пушен кашкавал, es: san simón | queso ahumado }
+  names: { en: oscypek, de: räucherkäse, nl: rookkaas, pl: oscypek | oscypkiem | oscypki, cs: oštěpek | parenica | oštěpkový | korbáčiky | korbáčky, el: μετσοβόνε, bg: пушено сирене | пушен кашкавал, es: san simón | queso ahumado, ru: косичка }
 
 string cheese:
   is: cheese
@@ -448,4 +448,4 @@ paneer:
   tags: [lactose]
   role: protein
   serving: 110
-  names: { en: panir | indian cottage cheese | indian cheese | chhena | chenna, es: queso indio, fr: fromage indien, it: formaggio indiano, de: panir | indischer käse, pt: paneer, nl: indiase kaas, sv: indisk färskost, pl: ser paneer, cs: panýr, ru: панир, uk: панір, bg: панир, el: πανίρ, tr: hint peyniri, ar: بانير, he: פניר, hi: पनीर | छेना, th: ปานีร์, vi: phô mai ấn độ, id: panir, ms: panir, zh: 印度奶酪, ja: パニール, ko: 파니르 }
+  names: { en: panir | indian cottage cheese | indian cheese | chhena | chenna, es: queso indio, fr: fromage indien, it: formaggio indiano, de: panir | indischer käse, pt: paneer, nl: indiase kaas | huisgemaakte kaas | zelfgemaakte kaas, sv: indisk färskost, pl: ser paneer, cs: panýr, ru: панир, uk: панір, bg: панир, el: πανίρ, tr: hint peyniri, ar: بانير, he: פניר, hi: पनीर | छेना, th: ปานีร์, vi: phô mai ấn độ, id: panir, ms: panir, zh: 印度奶酪, ja: パニール, ko: 파니르 }

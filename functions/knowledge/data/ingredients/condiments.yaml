@@ -7,7 +7,7 @@ soy sauce:
   usually: [gluten]
   role: sauce
   serving: 15
-  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås, pl: sos sojowy, cs: sójová omáčka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا, he: רוטב סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
+  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا, he: רוטב סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
 
 dark soy sauce:
   is: soy sauce
@@ -192,7 +192,7 @@ worcestershire sauce:
   tags: [fish, sugar]
   role: seasoning
   serving: 6
-  names: { en: worcestershire | worcester sauce | lea and perrins | salsa inglesa | worchestershire | worcestshire | lea perrins, es: salsa inglesa | salsa perrins, fr: sauce worcestershire | sauce anglaise, it: salsa worcester, de: worcestersauce | worcestersoße, pt: molho inglês, nl: worcestersaus, sv: worcestersås, pl: sos worcester, cs: worcester, ru: вустерский соус | ворчестер, uk: вустерський соус, bg: уорчестър сос, el: σάλτσα γούστερ, tr: worcestershire sosu, ar: صلصة ورشستر, he: רוטב ווסטר, hi: वूस्टरशायर सॉस, th: วูสเตอร์ซอส | ซอสเปรี้ยว, vi: sốt worcestershire, id: kecap inggris | saus inggris, ms: sos worcestershire, zh: 喼汁 | 辣酱油 | 伍斯特酱, ja: ウスターソース, ko: 우스터소스 }
+  names: { en: worcestershire | worcester sauce | lea and perrins | salsa inglesa | worchestershire | worcestshire | lea perrins, es: salsa inglesa | salsa perrins, fr: sauce worcestershire | sauce anglaise, it: salsa worcester, de: worcestersauce | worcestersoße, pt: molho inglês, nl: worcestersaus, sv: worcestersås, pl: sos worcester, cs: worcester, ru: вустерский соус | ворчестер, uk: вустерський соус, bg: уорчестър сос | уорчестър, el: σάλτσα γούστερ, tr: worcestershire sosu, ar: صلصة ورشستر, he: רוטב ווסטר, hi: वूस्टरशायर सॉस, th: วูสเตอร์ซอส | ซอสเปรี้ยว, vi: sốt worcestershire, id: kecap inggris | saus inggris, ms: sos worcestershire, zh: 喼汁 | 辣酱油 | 伍斯特酱, ja: ウスターソース, ko: 우스터소스 }
 
 steak sauce:
   usda: 171825
@@ -271,7 +271,7 @@ vinegar:
   per100g: { kcal: 18, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   role: seasoning
   serving: 10
-  names: { en: white vinegar | distilled vinegar | spirit vinegar | cane vinegar | coconut vinegar | palm vinegar, es: vinagre, fr: vinaigre, it: aceto, de: essig, pt: vinagre, nl: azijn, sv: vinäger | ättika, pl: ocet | occie, cs: ocet, ru: уксус, uk: оцет, bg: оцет, el: ξίδι | ξύδι, tr: sirke, ar: خل, he: חומץ, hi: सिरका, th: น้ำส้มสายชู, vi: giấm | dấm | mẻ, id: cuka | cuko | kuah cuko, ms: cuka, zh: 醋 | 白醋, ja: 酢 | ビネガー, ko: 식초 | 홍초 | 감식초 }
+  names: { en: white vinegar | distilled vinegar | spirit vinegar | cane vinegar | coconut vinegar | palm vinegar, es: vinagre, fr: vinaigre, it: aceto, de: essig, pt: vinagre, nl: azijn, sv: vinäger | ättika, pl: ocet | occie, cs: ocet | octem | octa, ru: уксус, uk: оцет, bg: оцет, el: ξίδι | ξύδι, tr: sirke, ar: خل, he: חומץ, hi: सिरका, th: น้ำส้มสายชู, vi: giấm | dấm | mẻ, id: cuka | cuko | kuah cuko, ms: cuka, zh: 醋 | 白醋, ja: 酢 | ビネガー, ko: 식초 | 홍초 | 감식초 }
 
 balsamic vinegar:
   is: vinegar
@@ -336,7 +336,7 @@ mirin:
   tags: [alcohol, sugar]
   role: seasoning
   serving: 10
-  names: { en: sweet rice wine | sweet sake, ru: мирин, zh: 味醂 | 味淋, ja: みりん | 味醂, ko: 미림 | 맛술 }
+  names: { en: sweet rice wine | sweet sake, ru: мирин, zh: 味醂 | 味淋, ja: みりん | 味醂, ko: 미림 | 맛술, uk: мірін }
 
 shaoxing wine:
   usda: 93401100
@@ -364,7 +364,7 @@ rose water:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: seasoning
   serving: 3
-  names: { en: rosewater | rose essence, fr: eau de rose, de: rosenwasser, tr: gül suyu, ar: ماء الورد | ماء ورد, he: מי ורדים, hi: गुलाब जल }
+  names: { en: rosewater | rose essence, fr: eau de rose, de: rosenwasser, tr: gül suyu, ar: ماء الورد | ماء ورد, he: מי ורדים, hi: गुलाब जल, sv: rosvatten | rosenvatten, el: ροδόνερο }
 
 orange blossom water:
   usda: 94000100
@@ -387,7 +387,7 @@ yeast:
   per100g: { kcal: 325, protein: 40.4, carb: 41.2, fat: 7.6, fibre: 26.9, sugar: 0, sodium: 51 }
   role: seasoning
   serving: 2
-  names: { en: baker's yeast | dried yeast | koji, es: levadura, fr: levure, it: lievito, de: hefe | germ, pt: fermento, nl: gist, sv: jäst, pl: drożdże, cs: droždí, ru: дрожжи, uk: дріжджі, bg: мая, el: μαγιά, tr: maya, ar: خميرة, he: שמרים, hi: खमीर, th: ยีสต์, vi: men nở, id: ragi, ms: yis, zh: 酵母, ja: 酵母 | 麹 | 塩麹, ko: 효모 }
+  names: { en: baker's yeast | dried yeast | koji, es: levadura, fr: levure, it: lievito, de: hefe | germ, pt: fermento, nl: gist, sv: jäst, pl: drożdże, cs: droždí | drožďový, ru: дрожжи, uk: дріжджі, bg: мая, el: μαγιά, tr: maya, ar: خميرة, he: שמרים, hi: खमीर, th: ยีสต์, vi: men nở, id: ragi, ms: yis, zh: 酵母, ja: 酵母 | 麹 | 塩麹, ko: 효모 }
 
 baking powder:
   usda: 172804

@@ -13,14 +13,14 @@ ham:
   is: cured meat
   usda: 173864
   per100g: { kcal: 164, protein: 16.6, carb: 3.6, fat: 8.8, fibre: 1.3, sugar: 1, sodium: 814 }
-  names: { en: cooked ham | smoked ham | black forest ham | virginia ham | country ham | gammon | leg ham | prosciutto cotto | york ham | tasso | wiltshire ham | city ham | pit ham | honey ham | tavern ham | rosemary ham | jambon de paris | paris ham | surryano | ham off the bone | prosciuttini | cotto | chipped ham | smithfield ham | boiled ham | picnic ham | ham hough | tasso ham, es: jamón | jamón york | jamón cocido | jamón dulce, fr: jambon | jambon blanc | noix de jambon, it: prosciutto | prosciutto cotto | cotto, de: schinken | kochschinken | nussschinken | lachsschinken | hinterschinken | beinschinken | schinkenmantel | formvorderschinken | vorderschinken | formschinken | formfleischschinken | formfleischvorderschinken, pt: fiambre | presunto, nl: ham | achterham | beenham | borromea | schouderham | boerenham | gegrilde ham, sv: skinka | skink | julskinka, pl: szynka, cs: šunka | šunkový, ru: ветчина | окорок | буженина, uk: шинка | буженина, bg: шунка, el: ζαμπόν, tr: jambon, ar: هام | جامبون, he: האם | שינקן, hi: हैम, th: แฮม, vi: giăm bông | dăm bông | thịt nguội | jambon | giăm bông heo | dăm bông heo | chân giò muối | chân giò hun khói, id: ham, ms: ham, zh: 火腿, ja: ハム }
+  names: { en: cooked ham | smoked ham | black forest ham | virginia ham | country ham | gammon | leg ham | prosciutto cotto | york ham | tasso | wiltshire ham | city ham | pit ham | honey ham | tavern ham | rosemary ham | jambon de paris | paris ham | surryano | ham off the bone | prosciuttini | cotto | chipped ham | smithfield ham | boiled ham | picnic ham | ham hough | tasso ham, es: jamón | jamón york | jamón cocido | jamón dulce | york, fr: jambon | jambon blanc | noix de jambon, it: prosciutto | prosciutto cotto | cotto, de: schinken | kochschinken | nussschinken | lachsschinken | hinterschinken | beinschinken | schinkenmantel | formvorderschinken | vorderschinken | formschinken | formfleischschinken | formfleischvorderschinken | hinterkochschinken, pt: fiambre | presunto, nl: ham | achterham | beenham | borromea | schouderham | boerenham | gegrilde ham, sv: skinka | skink | julskinka, pl: szynka, cs: šunka | šunkový, ru: ветчина | окорок | буженина, uk: шинка | буженина, bg: шунка, el: ζαμπόν, tr: jambon, ar: هام | جامبون, he: האם | שינקן, hi: हैम, th: แฮม, vi: giăm bông | dăm bông | thịt nguội | jambon | giăm bông heo | dăm bông heo | chân giò muối | chân giò hun khói, id: ham, ms: ham, zh: 火腿, ja: ハム }
 
 prosciutto:
   is: ham
   usda: 22311450
   per100g: { kcal: 195, protein: 27.8, carb: 0.3, fat: 8.3, fibre: 0, sugar: 0, sodium: 2695 }
   serving: 40
-  names: { en: parma ham | prosciutto crudo | prosciutto di parma | san daniele | cured ham | dry-cured ham | raw ham | bayonne ham | jinhua ham | proscuitto, es: jamón crudo | jamón curado, fr: jambon cru | jambon de parme | jambon de bayonne | jambon sec | jambon de pays, it: prosciutto crudo | crudo di parma | prosciutto di parma, de: parmaschinken | rohschinken, pt: presunto cru | presunto de parma, nl: parmaham | rauwe ham, sv: parmaskinka | lufttorkad skinka, pl: szynka parmeńska, cs: parmská šunka | pršut, ru: прошутто | пармская ветчина, uk: прошуто | шовдарь | шовдар, bg: прошуто, el: προσούτο, tr: prosciutto, ar: بروشوتو, he: פרושוטו, hi: प्रोशूटो, th: พาร์มาแฮม, vi: đùi heo muối, id: ham parma, ms: ham parma, zh: 帕尔玛火腿 | 生火腿 | 帕玛火腿, ja: 生ハム | プロシュート, ko: 프로슈토 | 생햄 }
+  names: { en: parma ham | prosciutto crudo | prosciutto di parma | san daniele | cured ham | dry-cured ham | raw ham | bayonne ham | jinhua ham | proscuitto, es: jamón crudo | jamón curado, fr: jambon cru | jambon de parme | jambon de bayonne | jambon sec | jambon de pays, it: prosciutto crudo | crudo di parma | prosciutto di parma, de: parmaschinken | rohschinken, pt: presunto cru | presunto de parma | parma, nl: parmaham | rauwe ham, sv: parmaskinka | lufttorkad skinka, pl: szynka parmeńska, cs: parmská šunka | pršut, ru: прошутто | пармская ветчина | парма, uk: прошуто | шовдарь | шовдар, bg: прошуто, el: προσούτο, tr: prosciutto, ar: بروشوتو, he: פרושוטו, hi: प्रोशूटो, th: พาร์มาแฮม, vi: đùi heo muối, id: ham parma, ms: ham parma, zh: 帕尔玛火腿 | 生火腿 | 帕玛火腿, ja: 生ハム | プロシュート, ko: 프로슈토 | 생햄 }
 
 serrano ham:
   is: ham
@@ -52,7 +52,7 @@ back bacon:
   per100g: { kcal: 146, protein: 28.3, carb: 1.8, fat: 2.8, fibre: 0, sugar: 1.2, sodium: 993 }
   role: protein
   serving: 60
-  names: { en: canadian bacon | peameal bacon | irish bacon | short cut bacon }
+  names: { en: canadian bacon | peameal bacon | irish bacon | short cut bacon, pt: lombo canadense }
 
 turkey bacon:
   is: turkey
@@ -128,7 +128,7 @@ corned beef:
   sometimes: [mustard]
   tags: [processed]
   serving: 120
-  names: { en: salt beef | bully beef, de: pökelfleisch, nl: pekelvlees, he: קורנביף | קורנדביף, id: kornet | cornet, zh: 咸牛肉, ja: コンビーフ, el: καβουρμάς }
+  names: { en: salt beef | bully beef, de: pökelfleisch, nl: pekelvlees | zoutvlees, he: קורנביף | קורנדביף, id: kornet | cornet, zh: 咸牛肉, ja: コンビーフ, el: καβουρμάς }
 
 roast beef:
   is: beef
@@ -197,7 +197,7 @@ sausage:
   sometimes: [gluten, soy, dairy, mustard, sulphites]
   tags: [processed]
   serving: 90
-  names: { en: sausage meat | sausage patty | sausage link | sausage crumbles | wurst | snag | saus | sausg | links sausage | boudin | chaurice | conecuh | red hots | texas hot guts | crepinette | saucisse | morteau | diots | little smokies | lil smokies | smokies | forcemeat | toulouse | knoblewurst, es: salchicha | salchi, fr: saucisse, it: salsiccia | salsicce, de: wurst | würste | würstchen | würstl | würstel, pt: linguiça | salsicha, nl: worst | worstje | saucijs, sv: korv, pl: kiełbasa | kiełbaski, cs: klobása | klobásky, ru: колбаса | колбаски, uk: ковбаса | ковбаски, bg: наденица | карначе | наденички | вурст | вурстчета | наденичка, el: λουκάνικο | λουκάνικα, tr: sosis | sosisli, ar: نقانق | سوسيس | هوت دوق, he: נקניקיה | נקניקיות | נקניק | צ'וריסוס, hi: सॉसेज, th: ไส้กรอก, vi: xúc xích | xúc xích xông khói | hồ lô, id: sosis | sossis | sozis | kanzler, ms: sosej | sosej jumbo | hotdog sosej | sosis, zh: 香肠 | 肉肠 | 烤肠 | 手掰肠 | 亲亲肠 | 脆皮肠 | 台湾肠 | 鸡尾肠 | 司华力肠, ja: ソーセージ | 腸詰 | フランク, ko: 소세지바 | 살시챠 }
+  names: { en: sausage meat | sausage patty | sausage link | sausage crumbles | wurst | snag | saus | sausg | links sausage | boudin | chaurice | conecuh | red hots | texas hot guts | crepinette | saucisse | morteau | diots | little smokies | lil smokies | smokies | forcemeat | toulouse | knoblewurst, es: salchicha | salchi, fr: saucisse, it: salsiccia | salsicce, de: wurst | würste | würstchen | würstl | würstel | wursteinlage, pt: linguiça | salsicha, nl: worst | worstje | saucijs, sv: korv, pl: kiełbasa | kiełbaski, cs: klobása | klobásky, ru: колбаса | колбаски, uk: ковбаса | ковбаски, bg: наденица | карначе | наденички | вурст | вурстчета | наденичка, el: λουκάνικο | λουκάνικα, tr: sosis | sosisli, ar: نقانق | سوسيس | هوت دوق, he: נקניקיה | נקניקיות | נקניק | צ'וריסוס, hi: सॉसेज, th: ไส้กรอก, vi: xúc xích | xúc xích xông khói | hồ lô, id: sosis | sossis | sozis | kanzler, ms: sosej | sosej jumbo | hotdog sosej | sosis, zh: 香肠 | 肉肠 | 烤肠 | 手掰肠 | 亲亲肠 | 脆皮肠 | 台湾肠 | 鸡尾肠 | 司华力肠, ja: ソーセージ | 腸詰 | フランク, ko: 소세지바 | 살시챠 }
 
 pork sausage:
   is: sausage
@@ -269,7 +269,7 @@ frankfurter:
   per100g: { kcal: 290, protein: 10.3, carb: 4.2, fat: 25.8, fibre: 0, sugar: 0, sodium: 1090 }
   sometimes: [celery]
   serving: 75
-  names: { en: frank | vienna sausage | wiener | hot dog sausage | bockwurst | knockwurst | knackwurst | wurstel | cocktail sausage | hebrew national | sabrett | vienna beef | weenie | weiner | snap dog | kosher dog | all beef frank, es: frankfurt | vienesa, fr: saucisse de francfort | knack | saucisse de strasbourg, it: würstel, de: wiener würstchen | bockwurst | wienerle | knacker | frankfurter würstchen, pt: salsicha de frankfurt, nl: knakworst | cervela, sv: prinskorv | wienerkorv, pl: parówka | parówki, cs: párek | párky | špekáček | buřt | frankfurtská | párečky, ru: сосиска | сосиски | сарделька, uk: сосиска | сосиски | сарделька, bg: кренвирш, el: λουκάνικο φρανκφούρτης, tr: frankfurter sosis, ar: فرانكفورتر, he: נקניקיית פרנקפורטר, hi: फ्रैंकफर्टर, th: แฟรงค์เฟิร์ตเตอร์, vi: xúc xích đức, id: sosis frankfurter, ms: sosej frankfurter, zh: 火腿肠 | 热狗肠, ja: ウインナー | ウィンナー | フランクフルト }
+  names: { en: frank | vienna sausage | wiener | hot dog sausage | bockwurst | knockwurst | knackwurst | wurstel | cocktail sausage | hebrew national | sabrett | vienna beef | weenie | weiner | snap dog | kosher dog | all beef frank, es: frankfurt | vienesa, fr: saucisse de francfort | knack | saucisse de strasbourg, it: würstel, de: wiener würstchen | bockwurst | wienerle | knacker | frankfurter würstchen | saiten | saitenwürstle | saitenwurst | sacherwürstel, pt: salsicha de frankfurt | salsichão, nl: knakworst | cervela, sv: prinskorv | wienerkorv, pl: parówka | parówki, cs: párek | párky | špekáček | buřt | frankfurtská | párečky, ru: сосиска | сосиски | сарделька, uk: сосиска | сосиски | сарделька, bg: кренвирш, el: λουκάνικο φρανκφούρτης, tr: frankfurter sosis, ar: فرانكفورتر, he: נקניקיית פרנקפורטר, hi: फ्रैंकफर्टर, th: แฟรงค์เฟิร์ตเตอร์, vi: xúc xích đức, id: sosis frankfurter, ms: sosej frankfurter, zh: 火腿肠 | 热狗肠, ja: ウインナー | ウィンナー | フランクフルト }
 
 cheese sausage:
   is: sausage
@@ -285,14 +285,14 @@ kielbasa:
   usda: 25221310
   per100g: { kcal: 337, protein: 12.5, carb: 5, fat: 29.7, fibre: 0, sugar: 2.4, sodium: 1062 }
   serving: 120
-  names: { en: polish sausage | smoked sausage | kransky | kabanos | cabanossi | kolbasz | hot link, fr: saucisse de morteau | montbéliard | saucisse fumée, de: krakauer | mettwurst | mettenden | cabanossi | debreziner | pinkel | pfefferbeißer | polnische | bregenwurst, nl: rookworst, pl: kabanos, ru: охотничьи колбаски, uk: мисливські ковбаски | пікниця, zh: 红肠, cs: čabajka | ostravská klobása, he: קבנוס }
+  names: { en: polish sausage | smoked sausage | kransky | kabanos | cabanossi | kolbasz | hot link, fr: saucisse de morteau | montbéliard | saucisse fumée, de: krakauer | mettwurst | mettenden | cabanossi | debreziner | pinkel | pfefferbeißer | polnische | bregenwurst, nl: rookworst, pl: kabanos, ru: охотничьи колбаски, uk: мисливські ковбаски | пікниця, zh: 红肠, cs: čabajka | ostravská klobása | cigáro, he: קבנוס }
 
 chorizo:
   is: sausage
   usda: 25220710
   per100g: { kcal: 341, protein: 19.3, carb: 2.6, fat: 28.1, fibre: 0, sugar: 0, sodium: 983 }
   serving: 50
-  names: { en: chourico | linguica | chistorra | txistorra | spanish sausage | portuguese sausage | calabresa, es: chorizo | chistorra, pt: chouriço | calabresa | paio | chouriça, ru: чоризо, uk: чорізо, bg: чоризо, el: τσορίθο, he: צ'וריסו, zh: 西班牙香肠, ja: チョリソー | チョリソ, ko: 초리조 | 초리죠 | 초리소 }
+  names: { en: chourico | linguica | chistorra | txistorra | spanish sausage | portuguese sausage | calabresa, es: chorizo | chistorra, pt: chouriço | calabresa | paio | chouriça, ru: чоризо, uk: чорізо, bg: чоризо | чорисо, el: τσορίθο, he: צ'וריסו, zh: 西班牙香肠, ja: チョリソー | チョリソ, ko: 초리조 | 초리죠 | 초리소 }
 
 andouille:
   is: sausage
@@ -355,7 +355,7 @@ salami:
   per100g: { kcal: 425, protein: 21.7, carb: 1.2, fat: 37, fibre: 0, sugar: 1.2, sodium: 1890 }
   sometimes: [dairy, mustard]
   serving: 40
-  names: { en: salame | genoa salami | soppressata | sopressata | finocchiona | saucisson | saucisson sec | salchichon | fuet | lukanka | spianata | ventricina | summer sausage | landjäger | felino | cacciatorini | calabrese salami | sopressa | saucisson d'arles | rosette de lyon | hard salami | lebanon bologna | milano salami | napoli salami | toscano salami | soppresata | supersata | hot sopp | sopp | strolghino | ciauscolo | cervelat | genoa | thuringer sausage, es: salami | salchichón | fuet | salame, fr: salami | saucisson | rosette | jésus de lyon | sauciflard, it: salame | salamino | soppressata | spianata | strolghino | ciauscolo | soppressa | sopressa | cacciatorino | sbriciolona | corallina, de: salami | landjäger | kaminwurzen | kaminwurz, pt: salame, nl: salami | cervelaat | metworst | droge worst | snijworst, sv: salami, pl: salami, cs: salám | uherák | vysočina | herkules | poličan | lovecký salám, ru: салями | сервелат, uk: салямі, bg: салам | луканка | шпек, el: σαλάμι, tr: salam, ar: سلامي, he: סלמי, hi: सलामी, th: ซาลามี่, vi: xúc xích ý, id: salami, ms: salami, zh: 萨拉米 | 莎乐美肠, ja: サラミ, ko: 살라미 }
+  names: { en: salame | genoa salami | soppressata | sopressata | finocchiona | saucisson | saucisson sec | salchichon | fuet | lukanka | spianata | ventricina | summer sausage | landjäger | felino | cacciatorini | calabrese salami | sopressa | saucisson d'arles | rosette de lyon | hard salami | lebanon bologna | milano salami | napoli salami | toscano salami | soppresata | supersata | hot sopp | sopp | strolghino | ciauscolo | cervelat | genoa | thuringer sausage, es: salami | salchichón | fuet | salame, fr: salami | saucisson | rosette | jésus de lyon | sauciflard, it: salame | salamino | soppressata | spianata | strolghino | ciauscolo | soppressa | sopressa | cacciatorino | sbriciolona | corallina, de: salami | landjäger | kaminwurzen | kaminwurz, pt: salame, nl: salami | cervelaat | metworst | droge worst | snijworst, sv: salami, pl: salami, cs: salám | uherák | vysočina | herkules | poličan | lovecký salám | paprikáč, ru: салями | сервелат, uk: салямі, bg: салам | луканка | шпек, el: σαλάμι, tr: salam, ar: سلامي, he: סלמי, hi: सलामी, th: ซาลามี่, vi: xúc xích ý, id: salami, ms: salami, zh: 萨拉米 | 莎乐美肠, ja: サラミ, ko: 살라미 }
 
 pepperoni:
   is: cured meat

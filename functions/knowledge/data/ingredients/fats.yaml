@@ -6,7 +6,7 @@ vegetable oil:
   tags: [seedOil]
   role: fat
   serving: 10
-  names: { en: oil | cooking oil | frying oil | salad oil | neutral oil | seed oil | rice bran oil | grapeseed oil, es: aceite | aceite vegetal, fr: huile | huile végétale, it: olio di semi, de: öl | pflanzenöl, pt: óleo | óleo vegetal, nl: olie, sv: olja, pl: olej, cs: olej, ru: растительное масло | постное масло | масло растительное, uk: олія, bg: олио, el: σπορέλαιο | φυτικό λάδι, tr: sıvı yağ | yağ, ar: زيت | زيت نباتي, he: שמן, hi: तेल, th: น้ำมัน | น้ำมันพืช, vi: dầu | dầu ăn, id: minyak, ms: minyak, zh: 油 | 植物油, ja: 油 | オイル | サラダ油, ko: 기름 | 식용유 | 오일 }
+  names: { en: oil | cooking oil | frying oil | salad oil | neutral oil | seed oil | rice bran oil | grapeseed oil, es: aceite | aceite vegetal, fr: huile | huile végétale, it: olio di semi, de: öl | pflanzenöl | leinöl | distelöl, pt: óleo | óleo vegetal, nl: olie, sv: olja, pl: olej, cs: olej, ru: растительное масло | постное масло | масло растительное, uk: олія, bg: олио, el: σπορέλαιο | φυτικό λάδι, tr: sıvı yağ | yağ, ar: زيت | زيت نباتي, he: שמן, hi: तेल, th: น้ำมัน | น้ำมันพืช, vi: dầu | dầu ăn, id: minyak, ms: minyak, zh: 油 | 植物油, ja: 油 | オイル | サラダ油, ko: 기름 | 식용유 | 오일 }
 
 olive oil:
   usda: 171413
@@ -20,18 +20,19 @@ avocado oil:
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 10
+  names: { ru: масло авокадо }
 
 sunflower oil:
   is: vegetable oil
   usda: 82108500
   per100g: { kcal: 900, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
-  names: { en: safflower oil, es: aceite de girasol, fr: huile de tournesol, de: sonnenblumenöl, ru: подсолнечное масло | ароматное масло, uk: соняшникова олія }
+  names: { en: safflower oil, es: aceite de girasol, fr: huile de tournesol, de: sonnenblumenöl, ru: подсолнечное масло | ароматное масло, uk: соняшникова олія, nl: zonnebloemolie, el: ηλιέλαιο }
 
 canola oil:
   is: vegetable oil
   usda: 172336
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
-  names: { en: rapeseed oil | canola, fr: huile de colza, de: rapsöl, sv: rapsolja, zh: 菜籽油 }
+  names: { en: rapeseed oil | canola, fr: huile de colza, de: rapsöl, sv: rapsolja, zh: 菜籽油, ru: рапсовое масло }
 
 corn oil:
   is: vegetable oil
@@ -145,7 +146,7 @@ lard:
   per100g: { kcal: 902, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 12
-  names: { en: pork fat | manteca | bacon fat | bacon grease | strutto, es: manteca de cerdo | zurrapa | manteca colorá, fr: saindoux, it: strutto, de: schmalz | schweineschmalz, pt: banha, nl: reuzel, sv: ister, pl: smalec, cs: sádlo, ru: смалец, uk: смалець, bg: свинска мас, el: λαρδί, tr: domuz yağı, ar: شحم الخنزير, he: שומן חזיר, hi: सूअर की चर्बी, th: น้ำมันหมู, vi: mỡ heo | mỡ lợn | mỡ | mỡ chài, id: minyak babi, ms: lemak babi, zh: 猪油, ja: ラード, ko: 라드 }
+  names: { en: pork fat | manteca | bacon fat | bacon grease | strutto, es: manteca de cerdo | zurrapa | manteca colorá, fr: saindoux, it: strutto, de: schmalz | schweineschmalz, pt: banha, nl: reuzel, sv: ister, pl: smalec, cs: sádlo, ru: смалец, uk: смалець, bg: свинска мас | мас, el: λαρδί, tr: domuz yağı, ar: شحم الخنزير, he: שומן חזיר, hi: सूअर की चर्बी, th: น้ำมันหมู, vi: mỡ heo | mỡ lợn | mỡ | mỡ chài, id: minyak babi, ms: lemak babi, zh: 猪油, ja: ラード, ko: 라드 }
 
 beef tallow:
   is: beef
@@ -171,7 +172,7 @@ duck fat:
   per100g: { kcal: 900, protein: 0, carb: 0, fat: 99.8, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 12
-  names: { en: goose fat, fr: graisse de canard | graisse d'oie, de: gänseschmalz | entenfett }
+  names: { en: goose fat, fr: graisse de canard | graisse d'oie, de: gänseschmalz | entenfett, sv: ankfett, nl: eendenvet | ganzenvet }
 
 chicken fat:
   is: chicken

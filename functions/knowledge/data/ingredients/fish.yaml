@@ -7,7 +7,7 @@ fish:
   tags: [fish]
   role: protein
   serving: 150
-  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pescaíto | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí, ru: рыба | рыбный | рыбка, uk: риба | рибний, bg: риба | рибен | рибна | рибни | рибено, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 }
+  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí, ru: рыба | рыбный | рыбка, uk: риба | рибний, bg: риба | рибен | рибна | рибни | рибено, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 }
 
 white fish:
   is: fish
@@ -19,7 +19,7 @@ salmon:
   is: fish
   usda: 175168
   per100g: { kcal: 206, protein: 22.1, carb: 0, fat: 12.4, fibre: 0, sugar: 0, sodium: 61 }
-  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte, pt: salmão, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば, ko: 연어 | 사케동 | 살몬 }
+  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば, ko: 연어 | 사케동 | 살몬 }
 
 smoked salmon:
   is: salmon
@@ -33,7 +33,7 @@ trout:
   usda: 173718
   per100g: { kcal: 168, protein: 23.8, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 61 }
   serving: 180
-  names: { en: rainbow trout | brown trout | sea trout | ocean trout | steelhead | chalk stream trout | chalkstream | speckled trout | ruby trout | golden trout | brook trout, es: trucha | trucha de mar, fr: truite | truite de mer, it: trota, de: forelle | forellen | lachsforelle, pt: truta, nl: forel, sv: öring | forell | regnbåge, pl: pstrąg, cs: pstruh, ru: форель, uk: форель | пструг, bg: пъстърва, el: πέστροφα, tr: alabalık, ar: تراوت | سلمون مرقط, he: פורל | טרוטה, hi: ट्राउट, th: ปลาเทราต์, vi: cá hồi vân, id: ikan trout, ms: ikan trout, zh: 鳟鱼 | 虹鳟, ja: 鱒 | ニジマス | トラウト | やまめ | ヤマメ | マス, ko: 송어 | 산천어 }
+  names: { en: rainbow trout | brown trout | sea trout | ocean trout | steelhead | chalk stream trout | chalkstream | speckled trout | ruby trout | golden trout | brook trout, es: trucha | trucha de mar, fr: truite | truite de mer | truite saumonée, it: trota, de: forelle | forellen | lachsforelle, pt: truta, nl: forel, sv: öring | forell | regnbåge, pl: pstrąg, cs: pstruh, ru: форель, uk: форель | пструг, bg: пъстърва, el: πέστροφα, tr: alabalık, ar: تراوت | سلمون مرقط, he: פורל | טרוטה, hi: ट्राउट, th: ปลาเทราต์, vi: cá hồi vân, id: ikan trout, ms: ikan trout, zh: 鳟鱼 | 虹鳟, ja: 鱒 | ニジマス | トラウト | やまめ | ヤマメ | マス, ko: 송어 | 산천어 }
 
 arctic char:
   is: fish
@@ -213,13 +213,13 @@ pollock:
   is: white fish
   usda: 173726
   per100g: { kcal: 86.6, protein: 19.4, carb: 0, fat: 1, fibre: 0, sugar: 0, sodium: 166 }
-  names: { en: pollack | alaska pollock | alaskan pollock | coley | saithe, es: abadejo, fr: lieu noir | lieu jaune | colin d'alaska | filet de lieu | lieu, it: merluzzo d'alaska | merluzzo nero, de: seelachs | alaska-seelachs | köhler, pt: escamudo | polaca, nl: koolvis, sv: sej | bleka | lyrtorsk, pl: mintaj | czarniak, cs: aljašská treska, ru: минтай | сайда | навага, uk: минтай, bg: минтай, el: μπακαλιάρος αλάσκας, tr: alaska mezgiti, ar: بولوك, he: פולוק, hi: पोलक, th: ปลาพอลล็อค, vi: cá minh thái, id: ikan pollock, ms: ikan pollock, zh: 明太鱼 | 狭鳕, ja: スケソウダラ | ほっけ | ホッケ, ko: 명태 | 동태 | 황태 | 북어 | 코다리 | 생태 | 노가리 | 먹태 | 임연수 | 황태채 | 북어채 | 동태살 | 동태포 | 명태살 }
+  names: { en: pollack | alaska pollock | alaskan pollock | coley | saithe, es: abadejo, fr: lieu noir | lieu jaune | colin d'alaska | filet de lieu | lieu, it: merluzzo d'alaska | merluzzo nero, de: seelachs | alaska-seelachs | köhler, pt: escamudo | polaca, nl: koolvis, sv: sej | bleka | lyrtorsk | gråsej, pl: mintaj | czarniak, cs: aljašská treska, ru: минтай | сайда | навага, uk: минтай, bg: минтай, el: μπακαλιάρος αλάσκας, tr: alaska mezgiti, ar: بولوك, he: פולוק, hi: पोलक, th: ปลาพอลล็อค, vi: cá minh thái, id: ikan pollock, ms: ikan pollock, zh: 明太鱼 | 狭鳕, ja: スケソウダラ | ほっけ | ホッケ, ko: 명태 | 동태 | 황태 | 북어 | 코다리 | 생태 | 노가리 | 먹태 | 임연수 | 황태채 | 북어채 | 동태살 | 동태포 | 명태살 }
 
 whiting:
   is: white fish
   usda: 175161
   per100g: { kcal: 116, protein: 23.5, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 132 }
-  names: { en: king george whiting | kisu | flathead | pouting | pout, es: bacaladilla | merlán, fr: merlan | tacaud, de: wittling, pt: badejo | faneca, nl: wijting, sv: vitling, ru: путассу, bg: меджид, tr: mezgit, ar: ميرلان, ja: 鱚 | きす | キス | こち, ko: 보리멸 }
+  names: { en: king george whiting | kisu | flathead | pouting | pout, es: bacaladilla | merlán, fr: merlan | tacaud, de: wittling | merlan, pt: badejo | faneca, nl: wijting, sv: vitling, ru: путассу, bg: меджид, tr: mezgit, ar: ميرلان, ja: 鱚 | きす | キス | こち, ko: 보리멸 }
 
 threadfin:
   is: fish
@@ -246,7 +246,7 @@ ling:
   is: white fish
   usda: 174234
   per100g: { kcal: 111, protein: 24.4, carb: 0, fat: 0.8, fibre: 0, sugar: 0, sodium: 173 }
-  names: { en: lingcod | kingklip | cusk | burbot | wolffish, es: maruca | rosada, fr: lingue | filet de julienne | dos de julienne, de: lengfisch | steinbeißer | seewolf, pt: abrótea | maruca, nl: zeewolf, sv: havskatt | långa | lubb, ru: налим | зубатка }
+  names: { en: lingcod | kingklip | cusk | burbot | wolffish, es: maruca | rosada, fr: lingue | filet de julienne | dos de julienne, de: lengfisch | steinbeißer | seewolf | quappe, pt: abrótea | maruca, nl: zeewolf, sv: havskatt | långa | lubb, ru: налим | зубатка }
 
 orange roughy:
   is: white fish
@@ -273,13 +273,13 @@ plaice:
   usda: 174197
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   serving: 170
-  names: { en: sand dab | sanddab | dab, es: platija | solla | acedía | gallo de mar | filete de gallo | gallo a la plancha | filetes de gallo | pez gallo, fr: plie | carrelet, it: platessa, de: scholle | schollen, pt: solha, nl: schol | schar, sv: rödspätta | spätta, pl: gładzica, cs: platýs }
+  names: { en: sand dab | sanddab | dab, es: platija | solla | acedía | gallo de mar | filete de gallo | gallo a la plancha | filetes de gallo | pez gallo | gallo, fr: plie | carrelet, it: platessa, de: scholle | schollen, pt: solha, nl: schol | schar, sv: rödspätta | spätta, pl: gładzica, cs: platýs }
 
 flounder:
   is: white fish
   usda: 174197
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
-  names: { en: fluke | flatfish | hirame | engawa | karei, es: platija europea, fr: flet, it: passera di mare, de: flunder, pt: solha-das-pedras, nl: botfilet, sv: flundra | sandskädda, pl: flądra, cs: platýs bradavičnatý, ru: камбала, uk: камбала, bg: писия, el: χωματίδα, tr: pisi balığı, ar: سمك مفلطح, he: פלאונדר, hi: फ्लाउंडर, th: ปลาตาเดียว, vi: cá bơn, id: ikan sebelah, ms: ikan sebelah, zh: 比目鱼 | 鲽鱼 | 偏口鱼, ja: ひらめ | ヒラメ | 平目 | かれい | カレイ | 鰈 | えんがわ | エンガワ, ko: 광어 | 가자미 | 넙치 | 도다리 | 가재미 | 참가자미 }
+  names: { en: fluke | flatfish | hirame | engawa | karei, es: platija europea, fr: flet, it: passera di mare | passera, de: flunder, pt: solha-das-pedras, nl: botfilet, sv: flundra | sandskädda, pl: flądra, cs: platýs bradavičnatý, ru: камбала, uk: камбала, bg: писия, el: χωματίδα, tr: pisi balığı, ar: سمك مفلطح, he: פלאונדר, hi: फ्लाउंडर, th: ปลาตาเดียว, vi: cá bơn, id: ikan sebelah, ms: ikan sebelah, zh: 比目鱼 | 鲽鱼 | 偏口鱼, ja: ひらめ | ヒラメ | 平目 | かれい | カレイ | 鰈 | えんがわ | エンガワ, ko: 광어 | 가자미 | 넙치 | 도다리 | 가재미 | 참가자미 }
 
 turbot:
   is: white fish
@@ -352,7 +352,7 @@ swordfish:
   per100g: { kcal: 172, protein: 23.5, carb: 0, fat: 7.9, fibre: 0, sugar: 0, sodium: 97 }
   tags: [scaleless]
   serving: 170
-  names: { en: sword fish | mekajiki | swordfish steak, es: pez espada | emperador | albacora, fr: espadon, it: pesce spada | spada, de: schwertfisch, pt: espadarte | meca, nl: zwaardvis, sv: svärdfisk, pl: miecznik, cs: mečoun, ru: рыба-меч, uk: риба-меч, bg: риба меч, el: ξιφίας | ξιφία, tr: kılıç balığı | kılıç, ar: سمك أبو سيف, he: דג חרב, hi: स्वोर्डफ़िश, th: ปลากระโทงดาบ, vi: cá kiếm, id: ikan todak, ms: ikan todak, zh: 剑鱼, ja: メカジキ | めかじき, ko: 황새치 }
+  names: { en: sword fish | mekajiki | swordfish steak, es: pez espada | emperador | albacora, fr: espadon, it: pesce spada | spada, de: schwertfisch, pt: espadarte | meca, nl: zwaardvis, sv: svärdfisk, pl: miecznik, cs: mečoun, ru: рыба-меч | меч-рыба, uk: риба-меч, bg: риба меч, el: ξιφίας | ξιφία, tr: kılıç balığı | kılıç, ar: سمك أبو سيف, he: דג חרב, hi: स्वोर्डफ़िश, th: ปลากระโทงดาบ, vi: cá kiếm, id: ikan todak, ms: ikan todak, zh: 剑鱼, ja: メカジキ | めかじき, ko: 황새치 }
 
 marlin:
   is: fish
@@ -388,7 +388,7 @@ red mullet:
   usda: 175124
   nearest: true
   per100g: { kcal: 150, protein: 24.8, carb: 0, fat: 4.9, fibre: 0, sugar: 0, sodium: 71 }
-  names: { en: rouget | goatfish | barbounia | sultan ibrahim, es: salmonete, fr: rouget | rouget barbet, it: triglia | triglie, de: rotbarbe, pt: salmonete, nl: rode mul, sv: mulle, pl: barwena, cs: parmice, ru: барабулька | барабуля, uk: барабуля, bg: барбун, el: μπαρμπούνι | κουτσομούρα, tr: barbun | tekir, ar: سلطان ابراهيم | بربوني | سلطان إبراهيم, he: ברבוניה | ברבוניות, th: ปลาแพะ, vi: cá phèn, id: kuniran, ms: ikan biji nangka, zh: 红鲻鱼, ja: ヒメジ, ko: 노랑촉수 }
+  names: { en: rouget | goatfish | barbounia | sultan ibrahim, es: salmonete, fr: rouget | rouget barbet, it: triglia | triglie, de: rotbarbe, pt: salmonete, nl: rode mul, sv: mulle, pl: barwena, cs: parmice, ru: барабулька | барабуля, uk: барабуля, bg: барбун, el: μπαρμπούνι | κουτσομούρα | κουτσομουράκι, tr: barbun | tekir, ar: سلطان ابراهيم | بربوني | سلطان إبراهيم, he: ברבוניה | ברבוניות, th: ปลาแพะ, vi: cá phèn, id: kuniran, ms: ikan biji nangka, zh: 红鲻鱼, ja: ヒメジ, ko: 노랑촉수 }
 
 mullet:
   is: fish
@@ -421,7 +421,7 @@ croaker:
   usda: 171993
   nearest: true
   per100g: { kcal: 153, protein: 22.5, carb: 0, fat: 6.3, fibre: 0, sugar: 0, sodium: 96 }
-  names: { en: yellow croaker | corvina | meagre | red drum | black drum | mulloway | drum | weakfish, es: corvina, fr: filet de maigre | pavé de maigre | maigre, it: ombrina, de: adlerfisch, pt: corvina, el: μυλοκόπι, tr: minekop, he: מוסר ים | מוסר, zh: 黄鱼 | 黄花鱼, ja: イシモチ, ko: 조기 | 굴비 | 민어 | 부세 | 보리굴비, vi: cá đù | cá lù đù | cá sủ, nl: kandratiki | kandratikie | bang bang vis }
+  names: { en: yellow croaker | corvina | meagre | red drum | black drum | mulloway | drum | weakfish, es: corvina, fr: filet de maigre | pavé de maigre | maigre, it: ombrina, de: adlerfisch, pt: corvina, el: μυλοκόπι | μελοκόπι, tr: minekop, he: מוסר ים | מוסר, zh: 黄鱼 | 黄花鱼, ja: イシモチ, ko: 조기 | 굴비 | 민어 | 부세 | 보리굴비, vi: cá đù | cá lù đù | cá sủ, nl: kandratiki | kandratikie | bang bang vis }
 
 hairtail:
   is: fish
@@ -496,7 +496,7 @@ perch:
   is: fish
   usda: 173679
   per100g: { kcal: 117, protein: 24.9, carb: 0, fat: 1.2, fibre: 0, sugar: 0, sodium: 79 }
-  names: { en: nile perch | yellow perch | lake perch | mandarin fish | karimeen, es: perca, fr: perche, it: pesce persico | persico, de: barsch | egli | viktoriabarsch, pt: perca, nl: baars, sv: abborre, pl: okoń, cs: okoun, ru: окунь, uk: окунь, bg: костур, el: πέρκα, tr: tatlı su levreği, ar: قشر بياض, he: נסיכת הנילוס, hi: पर्च, th: ปลาหมอ, vi: cá rô | cá rô đồng | rô đồng, id: betok, ms: puyu, zh: 桂鱼 | 鳜鱼 | 桂花鱼 | 鳜, ja: パーチ, ko: 쏘가리 }
+  names: { en: nile perch | yellow perch | lake perch | mandarin fish | karimeen, es: perca, fr: perche, it: pesce persico | persico, de: barsch | egli | viktoriabarsch | nilbarsch, pt: perca, nl: baars | nijlbaars, sv: abborre, pl: okoń, cs: okoun, ru: окунь, uk: окунь, bg: костур, el: πέρκα, tr: tatlı su levreği, ar: قشر بياض, he: נסיכת הנילוס, hi: पर्च, th: ปลาหมอ, vi: cá rô | cá rô đồng | rô đồng, id: betok, ms: puyu, zh: 桂鱼 | 鳜鱼 | 桂花鱼 | 鳜, ja: パーチ, ko: 쏘가리 }
 
 zander:
   is: fish
@@ -564,7 +564,7 @@ skate:
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   tags: [scaleless]
   serving: 170
-  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица, el: σαλάχι, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 }
+  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица, el: σαλάχι | βάτος, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 }
 
 shark:
   is: fish
@@ -661,7 +661,7 @@ surimi:
   sometimes: [soy]
   tags: [processed]
   serving: 60
-  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб, uk: крабові палички | сурімі | сніговий краб, bg: рулца от раци | сурими, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
+  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama | cani, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб, uk: крабові палички | сурімі | сніговий краб, bg: рулца от раци | сурими, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
 
 fish ball:
   is: fish

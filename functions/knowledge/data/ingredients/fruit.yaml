@@ -5,7 +5,7 @@ fruit:
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
   role: fruit
   serving: 80
-  names: { en: fresh fruit | seasonal fruit | mixed fruit | fruity | stone fruit, es: fruta | frutas, fr: fruit | fruits, it: frutta, de: obst | frucht | früchte, pt: fruta | frutas, nl: fruit | vruchten, sv: frukt, pl: owoce | owocowy, cs: ovoce | ovocný, ru: фрукты | фруктовый, uk: фрукти | фруктовий, bg: плодове | плодов, el: φρούτα | φρούτων, tr: meyve | meyveli, ar: فواكه | فاكهة, he: פירות | פרי, hi: फल | फ्रूट, th: ผลไม้, vi: trái cây | hoa quả, id: buah | buah-buahan, ms: buah | buah-buahan, zh: 水果 | 鲜果 | 杂果 | 果, ja: フルーツ | 果物 | 果実, ko: 과일 | 후르츠 | 프루트 | 프루츠 | 후르츠칵테일 | 생과일 | 과일컵 | 컵과일 | 조각과일 | 계절과일 }
+  names: { en: fresh fruit | seasonal fruit | mixed fruit | fruity | stone fruit, es: fruta | frutas, fr: fruit | fruits, it: frutta, de: obst | frucht | früchte, pt: fruta | frutas, nl: fruit | vruchten, sv: frukt, pl: owoce | owocowy, cs: ovoce | ovocný, ru: фрукты | фруктовый, uk: фрукти | фруктовий, bg: плодове | плодов | плод, el: φρούτα | φρούτων, tr: meyve | meyveli, ar: فواكه | فاكهة, he: פירות | פרי, hi: फल | फ्रूट, th: ผลไม้, vi: trái cây | hoa quả, id: buah | buah-buahan, ms: buah | buah-buahan, zh: 水果 | 鲜果 | 杂果 | 果, ja: フルーツ | 果物 | 果実, ko: 과일 | 후르츠 | 프루트 | 프루츠 | 후르츠칵테일 | 생과일 | 과일컵 | 컵과일 | 조각과일 | 계절과일 }
 
 dried fruit:
   is: fruit
@@ -30,14 +30,14 @@ berry:
   usda: 63200100
   per100g: { kcal: 44, protein: 0.7, carb: 9.9, fat: 0.3, fibre: 2, sugar: 6.2, sodium: 0 }
   serving: 60
-  names: { en: berries | mixed berries | forest fruits | red fruits | summer berries | fruits of the forest | bumbleberry | olallieberry | triple berry | mixed berry | dewberry | juneberry | serviceberry | hedgerow | brambles | bramble berry | maqui, es: frutos rojos | frutos del bosque | bayas, fr: fruits rouges | fruits des bois | baies, it: frutti di bosco | frutti rossi, de: beere | beeren | waldbeeren | waldfrüchte, pt: frutas vermelhas | frutos vermelhos | frutos silvestres, nl: bessen | bosvruchten | rood fruit, sv: bär | skogsbär, pl: owoce leśne, cs: lesní ovoce | lesní plody, ru: ягоды | ягодный | лесные ягоды, uk: ягоди | ягідний, bg: горски плодове, el: φρούτα του δάσους | μούρα, tr: orman meyveleri | orman meyveli, ar: توت | توت مشكل, he: פירות יער, hi: बेरी, th: เบอร์รี่, vi: quả mọng, id: beri, ms: beri, zh: 莓果 | 浆果 | 莓 | 杂莓, ja: ベリー, ko: 베리 | 아로니아 }
+  names: { en: berries | mixed berries | forest fruits | red fruits | summer berries | fruits of the forest | bumbleberry | olallieberry | triple berry | mixed berry | dewberry | juneberry | serviceberry | hedgerow | brambles | bramble berry | maqui, es: frutos rojos | frutos del bosque | bayas, fr: fruits rouges | fruits des bois | baies, it: frutti di bosco | frutti rossi | bacche, de: beere | beeren | waldbeeren | waldfrüchte, pt: frutas vermelhas | frutos vermelhos | frutos silvestres, nl: bessen | bosvruchten | rood fruit, sv: bär | skogsbär, pl: owoce leśne, cs: lesní ovoce | lesní plody, ru: ягоды | ягодный | лесные ягоды, uk: ягоди | ягідний, bg: горски плодове, el: φρούτα του δάσους | μούρα, tr: orman meyveleri | orman meyveli, ar: توت | توت مشكل, he: פירות יער, hi: बेरी, th: เบอร์รี่, vi: quả mọng, id: beri, ms: beri, zh: 莓果 | 浆果 | 莓 | 杂莓, ja: ベリー, ko: 베리 | 아로니아 }
 
 tropical fruit:
   is: fruit
   usda: 63100100
   nearest: true
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: exotic fruit | snake fruit | salak | langsat | ambarella | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด, vi: cóc | vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kedondong | kolang-kaling | duku | terong belanda | timun suri, ms: kedondong | ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일 }
+  names: { en: exotic fruit | snake fruit | salak | langsat | ambarella | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด, vi: cóc | vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kedondong | kolang-kaling | duku | terong belanda | timun suri, ms: kedondong | ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일 }
 
 citrus:
   is: fruit
@@ -59,7 +59,7 @@ pear:
   usda: 169118
   per100g: { kcal: 57, protein: 0.4, carb: 15.2, fat: 0.1, fibre: 3.1, sugar: 9.8, sodium: 1 }
   tags: [fodmap]
-  names: { en: williams pear | bosc | bartlett | anjou | d'anjou | comice | seckel | conference pear | forelle, es: pera | pera conferencia, fr: poire, it: pera | pere, de: birne | birnen | butterbirne | williamsbirne, pt: pera, nl: peer | peren, sv: päron, pl: gruszka | gruszkowy, cs: hruška | hruškový, ru: груша | грушевый, uk: груша | грушевий, bg: круша, el: αχλάδι, tr: armut, ar: كمثرى | إجاص, he: אגס | אגסים, hi: नाशपाती, th: ลูกแพร์ | สาลี่, vi: lê, id: pir, ms: pir, zh: 梨, ja: 洋梨 | 洋なし | ラフランス, ko: 서양배 }
+  names: { en: williams pear | bosc | bartlett | anjou | d'anjou | comice | seckel | conference pear | forelle, es: pera | pera conferencia, fr: poire, it: pera | pere, de: birne | birnen | butterbirne | williamsbirne, pt: pera | pêra, nl: peer | peren, sv: päron, pl: gruszka | gruszkowy, cs: hruška | hruškový, ru: груша | грушевый, uk: груша | грушевий, bg: круша, el: αχλάδι, tr: armut, ar: كمثرى | إجاص, he: אגס | אגסים, hi: नाशपाती, th: ลูกแพร์ | สาลี่, vi: lê, id: pir, ms: pir, zh: 梨, ja: 洋梨 | 洋なし | ラフランス, ko: 서양배 }
 
 asian pear:
   is: pear
@@ -86,7 +86,7 @@ nectarine:
   is: peach
   usda: 169914
   per100g: { kcal: 44, protein: 1.1, carb: 10.6, fat: 0.3, fibre: 1.7, sugar: 7.9, sodium: 0 }
-  names: { es: nectarina, it: pesca noce | nettarina, de: nektarine, ru: нектарин, zh: 油桃 }
+  names: { es: nectarina, it: pesca noce | nettarina, de: nektarine, ru: нектарин, zh: 油桃, cs: nektarinka, el: νεκταρίνι }
 
 apricot:
   is: fruit
@@ -94,7 +94,7 @@ apricot:
   per100g: { kcal: 48, protein: 1.4, carb: 11.1, fat: 0.4, fibre: 2, sugar: 9.2, sodium: 1 }
   tags: [fodmap]
   serving: 60
-  names: { en: khubani, es: albaricoque | damasco | chabacano, fr: abricot, it: albicocca | albicocche, de: aprikose | marille | marillen | aprikosen, pt: damasco | alperce, nl: abrikoos | abrikozen, sv: aprikos, pl: morela | morelowy, cs: meruňka | meruňkový, ru: абрикос | абрикосовый, uk: абрикос, bg: кайсия, el: βερίκοκο, tr: kayısı, ar: مشمش | قمر الدين, he: משמש, hi: खुबानी, th: แอปริคอต, vi: mơ, id: aprikot, ms: aprikot, zh: 杏 | 杏子, ja: あんず | アプリコット | 杏, ko: 살구 }
+  names: { en: khubani, es: albaricoque | damasco | chabacano, fr: abricot, it: albicocca | albicocche, de: aprikose | marille | marillen | aprikosen, pt: damasco | alperce, nl: abrikoos | abrikozen, sv: aprikos, pl: morela | morelowy, cs: meruňka | meruňkový, ru: абрикос | абрикосовый, uk: абрикос, bg: кайсия, el: βερίκοκο | βερύκοκκο, tr: kayısı, ar: مشمش | قمر الدين, he: משמש, hi: खुबानी, th: แอปริคอต, vi: mơ, id: aprikot, ms: aprikot, zh: 杏 | 杏子, ja: あんず | アプリコット | 杏, ko: 살구 }
 
 dried apricot:
   is: apricot
@@ -117,7 +117,7 @@ prune:
   usda: 168162
   per100g: { kcal: 240, protein: 2.2, carb: 63.9, fat: 0.4, fibre: 7.1, sugar: 38.1, sodium: 2 }
   serving: 30
-  names: { en: dried plum, es: ciruela pasa, fr: pruneau, de: backpflaume | dörrpflaume, pl: suszona śliwka, ru: чернослив, uk: чорнослив, ar: قراصيا, zh: 西梅, ja: プルーン, bg: сушени сливи, sv: katrinplommon, cs: sušené švestky, nl: gedroogde pruimen }
+  names: { en: dried plum, es: ciruela pasa, fr: pruneau, de: backpflaume | dörrpflaume, pl: suszona śliwka, ru: чернослив, uk: чорнослив, ar: قراصيا, zh: 西梅, ja: プルーン, bg: сушени сливи, sv: katrinplommon | sviskon, cs: sušené švestky, nl: gedroogde pruimen }
 
 umeboshi:
   is: plum
@@ -134,13 +134,13 @@ cherry:
   per100g: { kcal: 63, protein: 1.1, carb: 16, fat: 0.2, fibre: 2.1, sugar: 12.8, sodium: 0 }
   tags: [fodmap]
   serving: 50
-  names: { en: cherries | black cherry | sweet cherry | bing cherry | rainier cherry | luxardo cherry | montmorency | griottine, es: cereza, fr: cerise, it: ciliegia | ciliegie, de: kirsche | kirschen | kirsch, pt: cereja, nl: kers | kersen, sv: körsbär, pl: czereśnia, cs: třešeň | třešně, ru: черешня, uk: черешня, bg: череша, el: κεράσι, tr: kiraz, ar: كرز, he: דובדבן | דובדבנים, hi: चेरी, th: เชอร์รี่, vi: anh đào, id: ceri, ms: ceri, zh: 樱桃 | 车厘子, ja: さくらんぼ | チェリー, ko: 체리 }
+  names: { en: cherries | black cherry | sweet cherry | bing cherry | rainier cherry | luxardo cherry | montmorency | griottine, es: cereza, fr: cerise | bigarreau, it: ciliegia | ciliegie, de: kirsche | kirschen | kirsch, pt: cereja, nl: kers | kersen, sv: körsbär, pl: czereśnia, cs: třešeň | třešně, ru: черешня, uk: черешня, bg: череша, el: κεράσι, tr: kiraz, ar: كرز, he: דובדבן | דובדבנים, hi: चेरी, th: เชอร์รี่, vi: anh đào, id: ceri, ms: ceri, zh: 樱桃 | 车厘子, ja: さくらんぼ | チェリー, ko: 체리 }
 
 sour cherry:
   is: cherry
   usda: 173954
   per100g: { kcal: 50, protein: 1, carb: 12.2, fat: 0.3, fibre: 1.6, sugar: 8.5, sodium: 3 }
-  names: { en: morello | amarena | griotte | tart cherry, es: guinda, fr: griotte, it: amarena | amarene | visciole, de: sauerkirsche | weichsel, pt: ginja, nl: krieken, sv: surkörsbär, pl: wiśnia | wiśniowy, cs: višeň | višně | višňový, ru: вишня | вишнёвый, uk: вишня | вишневий, bg: вишна, el: βύσσινο, tr: vişne, ar: كرز حامض, he: דובדבן חמוץ, hi: खट्टी चेरी, th: เชอร์รี่เปรี้ยว, vi: anh đào chua, id: ceri asam, ms: ceri masam, zh: 酸樱桃, ja: サワーチェリー, ko: 사워체리 }
+  names: { en: morello | amarena | griotte | tart cherry, es: guinda, fr: griotte, it: amarena | amarene | visciole, de: sauerkirsche | weichsel | schattenmorelle, pt: ginja, nl: krieken, sv: surkörsbär, pl: wiśnia | wiśniowy, cs: višeň | višně | višňový, ru: вишня | вишнёвый, uk: вишня | вишневий, bg: вишна, el: βύσσινο, tr: vişne, ar: كرز حامض, he: דובדבן חמוץ, hi: खट्टी चेरी, th: เชอร์รี่เปรี้ยว, vi: anh đào chua, id: ceri asam, ms: ceri masam, zh: 酸樱桃, ja: サワーチェリー, ko: 사워체리 }
 
 maraschino cherry:
   is: cherry
@@ -157,7 +157,7 @@ grape:
   usda: 174683
   per100g: { kcal: 69, protein: 0.7, carb: 18.1, fat: 0.2, fibre: 0.9, sugar: 15.5, sodium: 2 }
   serving: 60
-  names: { en: muscat grape | concord grape | shine muscat | verjus | angoor | angoori | muscadine | scuppernong | concord | champagne grape | verjuice | cotton candy grape, es: uva | uvas, fr: raisin, it: uva, de: traube | trauben | weintrauben, pt: uva, nl: druif | druiven, sv: vindruvor | druvor, pl: winogrona, cs: hrozny | hroznové víno, ru: виноград | виноградный, uk: виноград, bg: грозде, el: σταφύλι, tr: üzüm, ar: عنب, he: ענבים, hi: अंगूर, th: องุ่น, vi: nho, id: anggur, ms: anggur, zh: 葡萄 | 提子 | 青提, ja: ぶどう | ブドウ | 葡萄 | グレープ | マスカット | 巨峰, ko: 포도 | 청포도 | 샤인머스캣 | 거봉 | 샤인머스켓 | 적포도 | 캠벨 | 머루 | 사인머스켓 | 캠벨포도 }
+  names: { en: muscat grape | concord grape | shine muscat | verjus | angoor | angoori | muscadine | scuppernong | concord | champagne grape | verjuice | cotton candy grape, es: uva | uvas, fr: raisin, it: uva, de: traube | trauben | weintrauben, pt: uva, nl: druif | druiven, sv: vindruvor | druvor, pl: winogrona, cs: hrozny | hroznové víno | hrozen, ru: виноград | виноградный, uk: виноград, bg: грозде, el: σταφύλι, tr: üzüm, ar: عنب, he: ענבים, hi: अंगूर, th: องุ่น, vi: nho, id: anggur, ms: anggur, zh: 葡萄 | 提子 | 青提, ja: ぶどう | ブドウ | 葡萄 | グレープ | マスカット | 巨峰, ko: 포도 | 청포도 | 샤인머스캣 | 거봉 | 샤인머스켓 | 적포도 | 캠벨 | 머루 | 사인머스켓 | 캠벨포도 }
 
 raisin:
   is: grape
@@ -167,7 +167,7 @@ raisin:
   tags: [fodmap]
   role: topping
   serving: 18
-  names: { en: sultana | currant | golden raisin | kishmish, es: pasas | uvas pasas, fr: raisins secs, it: uvetta | uva passa | uva sultanina, de: rosine | rosinen | sultaninen, pt: passas | uva-passa, nl: rozijn | rozijnen | krenten | boerenjongens, sv: russin | romrussin, pl: rodzynki, cs: rozinky, ru: изюм, uk: родзинки, bg: стафиди, el: σταφίδες, tr: kuru üzüm | kuş üzümü, ar: زبيب, he: צימוקים, hi: किशमिश, th: ลูกเกด, vi: nho khô, id: kismis, ms: kismis, zh: 葡萄干 | 提子干, ja: レーズン | 干しぶどう, ko: 건포도 }
+  names: { en: sultana | currant | golden raisin | kishmish, es: pasas | uvas pasas, fr: raisins secs, it: uvetta | uva passa | uva sultanina, de: rosine | rosinen | sultaninen, pt: passas | uva-passa, nl: rozijn | rozijnen | krenten | boerenjongens, sv: russin | romrussin, pl: rodzynki, cs: rozinky, ru: изюм, uk: родзинки | кишмиш, bg: стафиди, el: σταφίδες | σουλτανίνα, tr: kuru üzüm | kuş üzümü, ar: زبيب, he: צימוקים, hi: किशमिश, th: ลูกเกด, vi: nho khô, id: kismis, ms: kismis, zh: 葡萄干 | 提子干, ja: レーズン | 干しぶどう, ko: 건포도 }
 
 strawberry:
   is: berry
@@ -240,7 +240,7 @@ gooseberry:
   usda: 173030
   per100g: { kcal: 44, protein: 0.9, carb: 10.2, fat: 0.6, fibre: 4.3, sugar: 0, sodium: 1 }
   serving: 40
-  names: { en: amla, de: stachelbeere, sv: krusbär, pl: agrest, cs: angrešt, ru: крыжовник, hi: आंवला, nl: kruisbes }
+  names: { en: amla, de: stachelbeere, sv: krusbär, pl: agrest, cs: angrešt, ru: крыжовник, hi: आंवला, nl: kruisbes, uk: аґрус }
 
 physalis:
   is: fruit
@@ -254,7 +254,7 @@ elderberry:
   usda: 171727
   per100g: { kcal: 73, protein: 0.7, carb: 18.4, fat: 0.5, fibre: 7, sugar: 0, sodium: 6 }
   serving: 25
-  names: { en: aronia | chokeberry, fr: sureau, it: sambuco, de: holunder | holler, pl: czarny bez, ru: бузина | калина | черёмуха }
+  names: { en: aronia | chokeberry, fr: sureau, it: sambuco, de: holunder | holler, pl: czarny bez, ru: бузина | калина | черёмуха, nl: vlierbes }
 
 wild berry:
   is: berry
@@ -301,7 +301,7 @@ goji berry:
   per100g: { kcal: 349, protein: 14.3, carb: 77.1, fat: 0.4, fibre: 13, sugar: 45.6, sodium: 298 }
   role: topping
   serving: 8
-  names: { en: goji | wolfberry, vi: kỷ tử, zh: 枸杞 | 杞子, ja: クコの実, ko: 구기자 }
+  names: { en: goji | wolfberry, vi: kỷ tử, zh: 枸杞 | 杞子, ja: クコの実, ko: 구기자, cs: kustovnice, bg: годжи }
 
 açaí:
   is: berry
@@ -317,7 +317,7 @@ lemon:
   per100g: { kcal: 29, protein: 1.1, carb: 9.3, fat: 0.3, fibre: 2.8, sugar: 2.5, sodium: 2 }
   role: seasoning
   serving: 15
-  names: { en: lemony | meyer lemon | lemon wedge | limone | nimbu | amalfi lemon | sorrento lemon | lemon wheel | lemon twist | lemon oil, es: limón, fr: citron, it: limone, de: zitrone | zitronen, pt: limão | limão siciliano, nl: citroen, sv: citron, pl: cytryna | cytrynowy, cs: citron | citronový, ru: лимон | лимонный, uk: лимон | лимонний, bg: лимон | лимонов, el: λεμόνι | λεμονάτο | λεμονιού, tr: limon | limonlu, ar: ليمون, he: לימון, hi: नींबू | लेमन | नीबू, th: เลมอน | เลม่อน, vi: chanh vàng, id: lemon, ms: lemon, zh: 柠檬 | 柠, ja: レモン | 檸檬, ko: 레몬 }
+  names: { en: lemony | meyer lemon | lemon wedge | limone | nimbu | amalfi lemon | sorrento lemon | lemon wheel | lemon twist | lemon oil, es: limón, fr: citron | citronné, it: limone, de: zitrone | zitronen, pt: limão | limão siciliano, nl: citroen, sv: citron, pl: cytryna | cytrynowy, cs: citron | citronový, ru: лимон | лимонный, uk: лимон | лимонний, bg: лимон | лимонов, el: λεμόνι | λεμονάτο | λεμονιού, tr: limon | limonlu, ar: ليمون, he: לימון, hi: नींबू | लेमन | नीबू, th: เลมอน | เลม่อน, vi: chanh vàng, id: lemon, ms: lemon, zh: 柠檬 | 柠, ja: レモン | 檸檬, ko: 레몬 }
 
 lemon juice:
   is: lemon
@@ -366,7 +366,7 @@ orange:
   usda: 169097
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 70
-  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien, sv: apelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים, hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม, vi: cam, id: jeruk | jeruk peras | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
+  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien, sv: apelsin | pomerans, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים, hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม, vi: cam, id: jeruk | jeruk peras | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
 
 orange zest:
   is: orange
@@ -381,7 +381,7 @@ mandarin:
   usda: 169105
   per100g: { kcal: 53, protein: 0.8, carb: 13.3, fat: 0.3, fibre: 1.8, sugar: 10.6, sodium: 2 }
   serving: 60
-  names: { en: mandarin orange | tangerine | clementine | satsuma | mikan | easy peeler, es: mandarina, fr: mandarine | clémentine, it: mandarino, de: mandarine | mandarinen, pt: tangerina | mexerica, nl: mandarijn, sv: mandarin | clementin, pl: mandarynka, cs: mandarinka, ru: мандарин, uk: мандарин, bg: мандарина, el: μανταρίνι, tr: mandalina, ar: يوسفي, he: קלמנטינה | מנדרינה, hi: किन्नू, th: ส้มเขียวหวาน, vi: quýt, id: jeruk keprok, ms: limau mandarin, zh: 橘子 | 桔子 | 蜜橘 | 桔 | 橘 | 甘橘 | 柑, ja: みかん | ミカン | 蜜柑, ko: 귤 | 감귤 | 한라봉 | 천혜향 | 밀감 | 레드향 | 황금향 | 청귤 | 조각귤 | 만다린 }
+  names: { en: mandarin orange | tangerine | clementine | satsuma | mikan | easy peeler, es: mandarina, fr: mandarine | clémentine, it: mandarino, de: mandarine | mandarinen, pt: tangerina | mexerica | mexirica, nl: mandarijn, sv: mandarin | clementin, pl: mandarynka, cs: mandarinka, ru: мандарин, uk: мандарин, bg: мандарина, el: μανταρίνι, tr: mandalina, ar: يوسفي, he: קלמנטינה | מנדרינה, hi: किन्नू, th: ส้มเขียวหวาน, vi: quýt, id: jeruk keprok, ms: limau mandarin, zh: 橘子 | 桔子 | 蜜橘 | 桔 | 橘 | 甘橘 | 柑, ja: みかん | ミカン | 蜜柑, ko: 귤 | 감귤 | 한라봉 | 천혜향 | 밀감 | 레드향 | 황금향 | 청귤 | 조각귤 | 만다린 }
 
 grapefruit:
   is: citrus
@@ -484,7 +484,7 @@ melon:
   usda: 169092
   per100g: { kcal: 34, protein: 0.8, carb: 8.2, fat: 0.2, fibre: 0.9, sugar: 7.9, sodium: 16 }
   serving: 130
-  names: { en: cantaloupe | honeydew | rockmelon | muskmelon | honeydew melon | honey dew | galia | charentais | cavaillon | crenshaw | canary melon | piel de sapo, es: melón, fr: melon, it: melone, de: melone | honigmelone, pt: melão | meloa, nl: meloen, sv: melon | honungsmelon, pl: melon, cs: meloun, ru: дыня, uk: диня, bg: пъпеш, el: πεπόνι, tr: kavun, ar: شمام, he: מלון, hi: खरबूजा, th: เมล่อน | แคนตาลูป, vi: dưa lưới | dưa gang, id: melon | blewah, ms: tembikai susu | honeydew | honey dew, zh: 哈密瓜 | 蜜瓜 | 甜瓜 | 香瓜, ja: メロン, ko: 멜론 | 메론 | 참외 | 머스크멜론 }
+  names: { en: cantaloupe | honeydew | rockmelon | muskmelon | honeydew melon | honey dew | galia | charentais | cavaillon | crenshaw | canary melon | piel de sapo, es: melón, fr: melon, it: melone | cantalupo, de: melone | honigmelone, pt: melão | meloa, nl: meloen, sv: melon | honungsmelon, pl: melon, cs: meloun, ru: дыня, uk: диня, bg: пъпеш, el: πεπόνι, tr: kavun, ar: شمام, he: מלון, hi: खरबूजा, th: เมล่อน | แคนตาลูป, vi: dưa lưới | dưa gang, id: melon | blewah, ms: tembikai susu | honeydew | honey dew, zh: 哈密瓜 | 蜜瓜 | 甜瓜 | 香瓜, ja: メロン, ko: 멜론 | 메론 | 참외 | 머스크멜론 }
 
 watermelon:
   is: fruit
@@ -522,7 +522,7 @@ pomegranate:
   usda: 169134
   per100g: { kcal: 83, protein: 1.7, carb: 18.7, fat: 1.2, fibre: 4, sugar: 13.7, sodium: 3 }
   serving: 25
-  names: { en: pomegranate seeds | anar | anardana | pomegranate arils, es: granada, fr: grenade, it: melograno | melagrana, de: granatapfel, pt: romã, nl: granaatappel, sv: granatäpple, pl: granat, cs: granátové jablko, ru: гранат | гранатовый, uk: гранат | гранатовий, bg: нар, el: ρόδι, tr: nar, ar: رمان, he: רימון | רימונים, hi: अनार, th: ทับทิม, vi: lựu, id: delima, ms: delima, zh: 石榴, ja: ザクロ | ざくろ, ko: 석류 }
+  names: { en: pomegranate seeds | anar | anardana | pomegranate arils, es: granada, fr: grenade, it: melograno | melagrana, de: granatapfel, pt: romã, nl: granaatappel, sv: granatäpple | granatäppelkärnor, pl: granat, cs: granátové jablko | granátový, ru: гранат | гранатовый, uk: гранат | гранатовий, bg: нар, el: ρόδι, tr: nar, ar: رمان, he: רימון | רימונים, hi: अनार, th: ทับทิม, vi: lựu, id: delima, ms: delima, zh: 石榴, ja: ザクロ | ざくろ, ko: 석류 }
 
 persimmon:
   is: fruit
@@ -565,7 +565,7 @@ durian:
   is: fruit
   usda: 168192
   per100g: { kcal: 147, protein: 1.5, carb: 27.1, fat: 5.3, fibre: 3.8, sugar: 0, sodium: 2 }
-  names: { en: musang king, th: ทุเรียน, vi: sầu riêng, id: duren, ms: tempoyak | durian | musang king, zh: 榴莲 | 榴梿, ja: ドリアン, ko: 두리안 }
+  names: { en: musang king, th: ทุเรียน, vi: sầu riêng, id: duren, ms: tempoyak | durian | musang king, zh: 榴莲 | 榴梿, ja: ドリアン, ko: 두리안, nl: doerian }
 
 jackfruit:
   is: fruit
@@ -633,7 +633,7 @@ loquat:
   usda: 169908
   per100g: { kcal: 47, protein: 0.4, carb: 12.1, fat: 0.2, fibre: 1.7, sugar: 0, sodium: 1 }
   serving: 50
-  names: { en: medlar, es: níspero, fr: nèfle, zh: 枇杷, ja: びわ, tr: yenidünya }
+  names: { en: medlar, es: níspero, fr: nèfle, zh: 枇杷, ja: びわ, tr: yenidünya, de: mispel, pt: nêspera }
 
 ackee:
   is: fruit
@@ -649,7 +649,7 @@ hawthorn:
   nearest: true
   per100g: { kcal: 76, protein: 0.4, carb: 20, fat: 0.3, fibre: 0, sugar: 0, sodium: 1 }
   serving: 30
-  names: { en: hawthorn berry | rosehip | rose hip, de: hagebutte, sv: nypon, cs: šípek | šípkový, ru: шиповник, bg: шипка, tr: kuşburnu, zh: 山楂, vi: táo mèo }
+  names: { en: hawthorn berry | rosehip | rose hip, de: hagebutte, sv: nypon, cs: šípek | šípkový, ru: шиповник, bg: шипка, tr: kuşburnu, zh: 山楂, vi: táo mèo, uk: шипшина }
 
 tamarind:
   is: fruit

@@ -34,7 +34,7 @@ wheat flour:
   per100g: { kcal: 364, protein: 10.3, carb: 76.3, fat: 1, fibre: 2.7, sugar: 0.3, sodium: 2 }
   tags: [refined]
   serving: 30
-  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka, ru: мука | пшеничная мука | мучной, uk: борошно, bg: брашно, el: αλεύρι, tr: buğday unu | un | unlu, ar: دقيق | طحين, he: קמח, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ, vi: bột mì | bột, id: terigu | tepung terigu | tepung, ms: tepung gandum | tepung, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 }
+  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu, ar: دقيق | طحين, he: קמח, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ, vi: bột mì | bột, id: terigu | tepung terigu | tepung, ms: tepung gandum | tepung, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 }
 
 whole wheat flour:
   is: wheat
@@ -48,7 +48,7 @@ semolina:
   usda: 168933
   per100g: { kcal: 360, protein: 12.7, carb: 72.8, fat: 1.1, fibre: 3.9, sugar: 0, sodium: 1 }
   tags: [refined]
-  names: { en: sooji | suji | rava | rawa | farina | cream of wheat | semola, es: sémola, fr: semoule, it: semola | semolino, de: grieß | hartweizengrieß, pt: sêmola | semolina, nl: griesmeel, sv: mannagryn, pl: kasza manna | semolina, cs: krupice | krupicový, ru: манка | манный | манная крупа, uk: манка | манний, bg: грис, el: σιμιγδάλι, tr: irmik, ar: سميد, he: סולת, hi: सूजी | रवा, th: เซโมลินา, vi: bột semolina, id: semolina, ms: suji, zh: 粗粒小麦粉, ja: セモリナ, ko: 세몰리나 }
+  names: { en: sooji | suji | rava | rawa | farina | cream of wheat | semola, es: sémola, fr: semoule, it: semola | semolino, de: grieß | hartweizengrieß, pt: sêmola | semolina, nl: griesmeel, sv: mannagryn, pl: kasza manna | semolina, cs: krupice | krupicový | krupička, ru: манка | манный | манная крупа, uk: манка | манний, bg: грис, el: σιμιγδάλι, tr: irmik, ar: سميد, he: סולת, hi: सूजी | रवा, th: เซโมลินา, vi: bột semolina, id: semolina, ms: suji, zh: 粗粒小麦粉, ja: セモリナ, ko: 세몰리나 }
 
 spelt:
   is: wheat
@@ -95,7 +95,7 @@ barley:
   tags: [fodmap]
   role: starch
   serving: 130
-  names: { en: pearl barley | pearled barley | mugi, es: cebada, fr: orge | orge perlé, it: orzo | orzo perlato, de: gerste | gersten | graupen | rollgerste | perlgerste, pt: cevada | cevadinha, nl: gerst | gort | parelgort, sv: korngryn | pärlkorn | matkorn, pl: jęczmień | pęczak | kasza jęczmienna | jęczmienny, cs: ječmen | kroupy | ječný, ru: ячмень | перловка | перловый | ячневый | ячменный, uk: ячмінь | перловка | перлова крупа | ячна | ячна каша | перлова | перлова каша, bg: ечемик, el: κριθάρι | κρίθινο, tr: arpa, ar: شعير, he: שעורה | גריסים | גריסי פנינה, hi: जौ, th: ข้าวบาร์เลย์ | บาร์เลย์, vi: lúa mạch | đại mạch, id: jelai | barli, ms: barli, zh: 大麦 | 青稞, ja: 大麦 | 麦 | 押し麦 | もち麦 | 麦飯 | 麦ごはん | 麦とろ | 雑穀米 | 五穀米 | 十六穀米, ko: 보리 | 찰보리 | 늘보리 | 압맥 | 할맥 }
+  names: { en: pearl barley | pearled barley | mugi, es: cebada, fr: orge | orge perlé, it: orzo | orzo perlato, de: gerste | gersten | graupen | rollgerste | perlgerste, pt: cevada | cevadinha, nl: gerst | gort | parelgort, sv: korngryn | pärlkorn | matkorn | korn | pärlgryn, pl: jęczmień | pęczak | kasza jęczmienna | jęczmienny, cs: ječmen | kroupy | ječný, ru: ячмень | перловка | перловый | ячневый | ячменный, uk: ячмінь | перловка | перлова крупа | ячна | ячна каша | перлова | перлова каша, bg: ечемик, el: κριθάρι | κρίθινο, tr: arpa, ar: شعير, he: שעורה | גריסים | גריסי פנינה, hi: जौ, th: ข้าวบาร์เลย์ | บาร์เลย์, vi: lúa mạch | đại mạch, id: jelai | barli, ms: barli, zh: 大麦 | 青稞, ja: 大麦 | 麦 | 押し麦 | もち麦 | 麦飯 | 麦ごはん | 麦とろ | 雑穀米 | 五穀米 | 十六穀米, ko: 보리 | 찰보리 | 늘보리 | 압맥 | 할맥 }
 
 malt:
   is: barley
@@ -218,7 +218,7 @@ cracker:
   sometimes: [soy, dairy, sesame]
   tags: [refined, processed]
   serving: 25
-  names: { en: saltine | oyster cracker | water cracker | water biscuit | cream cracker | crispbread | oatcake | melba toast | taralli | ritz | ritz cracker | club cracker | triscuit | wheat thins | captain's wafers | carr's | ryvita | rye crisp | lavosh | crostini crackers | seeded cracker | pane carasau | carta di musica | saltines | soda cracker | hardtack | oat cakes, es: galletas saladas | regañás | picos de pan, fr: craquelin | biscotte, it: taralli | friselle, de: kräcker | knäckebrot | zwieback, pt: bolacha de água e sal | tostas, nl: beschuit | toastjes, sv: knäckebröd | knäcke | fröknäcke | hårdbröd, pl: krakersy, cs: krekry, ru: крекер | хлебцы, uk: крекер, bg: крекери, el: κράκερ | παξιμάδι, tr: kraker, ar: كراكرز, he: קרקר, hi: क्रैकर, th: แครกเกอร์, vi: bánh quy mặn, id: biskuit asin, ms: biskut kraker, zh: 苏打饼干, ja: クラッカー, ko: 크래커 }
+  names: { en: saltine | oyster cracker | water cracker | water biscuit | cream cracker | crispbread | oatcake | melba toast | taralli | ritz | ritz cracker | club cracker | triscuit | wheat thins | captain's wafers | carr's | ryvita | rye crisp | lavosh | crostini crackers | seeded cracker | pane carasau | carta di musica | saltines | soda cracker | hardtack | oat cakes, es: galletas saladas | regañás | picos de pan, fr: craquelin | biscotte, it: taralli | friselle | galletta | fresella, de: kräcker | knäckebrot | zwieback, pt: bolacha de água e sal | tostas, nl: beschuit | toastjes, sv: knäckebröd | knäcke | fröknäcke | hårdbröd | skorpa, pl: krakersy, cs: krekry | suchar, ru: крекер | хлебцы | галеты, uk: крекер, bg: крекери, el: κράκερ | παξιμάδι, tr: kraker, ar: كراكرز, he: קרקר, hi: क्रैकर, th: แครกเกอร์, vi: bánh quy mặn, id: biskuit asin, ms: biskut kraker, zh: 苏打饼干, ja: クラッカー, ko: 크래커 }
 
 matzo:
   is: wheat
@@ -261,7 +261,7 @@ jasmine rice:
   usda: 168878
   nearest: true
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
-  names: { en: fragrant rice | thai rice | hom mali, es: arroz jazmín, fr: riz parfumé | riz jasmin | riz thaï, de: jasminreis | duftreis, nl: pandanrijst | jasmijnrijst, sv: jasminris, pl: ryż jaśminowy, cs: jasmínová rýže, th: ข้าวหอมมะลิ, zh: 香米, ja: ジャスミンライス }
+  names: { en: fragrant rice | thai rice | hom mali, es: arroz jazmín, fr: riz parfumé | riz jasmin | riz thaï | riz au jasmin, de: jasminreis | duftreis, nl: pandanrijst | jasmijnrijst, sv: jasminris | jasmineris, pl: ryż jaśminowy, cs: jasmínová rýže, th: ข้าวหอมมะลิ, zh: 香米, ja: ジャスミンライス }
 
 short-grain rice:
   is: white rice
@@ -274,7 +274,7 @@ arborio rice:
   usda: 168880
   nearest: true
   per100g: { kcal: 130, protein: 2.4, carb: 28.6, fat: 0.2, fibre: 0.3, sugar: 0, sodium: 0 }
-  names: { en: arborio | carnaroli | risotto rice | bomba rice | paella rice, pt: arbóreo }
+  names: { en: arborio | carnaroli | risotto rice | bomba rice | paella rice, pt: arbóreo, de: risottoreis, sv: risottoris, nl: risottorijst }
 
 sticky rice:
   is: white rice
@@ -297,7 +297,7 @@ wild rice:
   tags: [grain]
   role: starch
   serving: 150
-  names: { es: arroz salvaje, fr: riz sauvage, it: riso selvatico, de: wildreis, pl: dziki ryż, ru: дикий рис, sv: vildris }
+  names: { es: arroz salvaje, fr: riz sauvage, it: riso selvatico, de: wildreis, pl: dziki ryż, ru: дикий рис, sv: vildris, cs: divoká rýže, pt: arroz selvagem }
 
 puffed rice:
   is: rice
@@ -306,7 +306,7 @@ puffed rice:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: murmura | rice puffs | popped rice | toasted rice | roasted rice powder | toasted rice powder, fr: riz soufflé, it: riso soffiato, de: puffreis, hi: मुरमुरा, th: ข้าวคั่ว, vi: thính, zh: 锅巴 | 米花, ja: おこげ }
+  names: { en: murmura | rice puffs | popped rice | toasted rice | roasted rice powder | toasted rice powder, fr: riz soufflé, it: riso soffiato, de: puffreis, hi: मुरमुरा, th: ข้าวคั่ว, vi: thính, zh: 锅巴 | 米花, ja: おこげ, sv: puffat ris, es: arroz inflado }
 
 flattened rice:
   is: rice
@@ -338,7 +338,7 @@ rice paper:
   per100g: { kcal: 323, protein: 5.9, carb: 72.3, fat: 1.1, fibre: 0.5, sugar: 0.3, sodium: 314 }
   tags: [refined]
   serving: 20
-  names: { en: rice paper wrapper | rice wrapper | banh trang, es: papel de arroz, fr: galette de riz | feuille de riz, it: carta di riso, de: reispapier, pt: papel de arroz, nl: rijstpapier | rijstvel, sv: rispapper, pl: papier ryżowy, cs: rýžový papír, ru: рисовая бумага, uk: рисовий папір, bg: оризови кори, el: ρυζόχαρτο, tr: pirinç yufkası, ar: ورق الأرز, he: דפי אורז, hi: राइस पेपर, th: แผ่นแป้งเวียดนาม, vi: bánh tráng, id: kertas beras, ms: kertas beras, zh: 米纸, ja: ライスペーパー, ko: 라이스페이퍼 }
+  names: { en: rice paper wrapper | rice wrapper | banh trang, es: papel de arroz, fr: galette de riz | feuille de riz | papier de riz, it: carta di riso, de: reispapier, pt: papel de arroz, nl: rijstpapier | rijstvel, sv: rispapper, pl: papier ryżowy, cs: rýžový papír, ru: рисовая бумага, uk: рисовий папір, bg: оризови кори | оризова хартия, el: ρυζόχαρτο, tr: pirinç yufkası, ar: ورق الأرز, he: דפי אורז, hi: राइस पेपर, th: แผ่นแป้งเวียดนาม, vi: bánh tráng, id: kertas beras, ms: kertas beras, zh: 米纸, ja: ライスペーパー, ko: 라이스페이퍼 }
 
 rice cake:
   is: rice
@@ -449,7 +449,7 @@ buckwheat:
   tags: [grain]
   role: starch
   serving: 160
-  names: { en: kasha | buckwheat groats | grechka, es: trigo sarraceno | alforfón, fr: sarrasin | blé noir, it: grano saraceno, de: buchweizen, pt: trigo-sarraceno | trigo mourisco, nl: boekweit, sv: bovete, pl: gryka | kasza gryczana | gryczany, cs: pohanka | pohankový, ru: гречка | гречневый | гречиха | греча | каша гречневая | каша гречневая рассыпчатая, uk: гречка | гречаний | каша гречана, bg: елда, el: φαγόπυρο, tr: karabuğday | kara buğday | greçka, ar: حنطة سوداء, he: כוסמת, hi: कुट्टू, th: บัควีท, vi: kiều mạch | tam giác mạch, id: gandum kuda, ms: gandum kuda, zh: 荞麦 | 苦荞, ja: そばの実 | 蕎麦の実, ko: 메밀 }
+  names: { en: kasha | buckwheat groats | grechka, es: trigo sarraceno | alforfón | sarraceno, fr: sarrasin | blé noir, it: grano saraceno, de: buchweizen, pt: trigo-sarraceno | trigo mourisco, nl: boekweit, sv: bovete, pl: gryka | kasza gryczana | gryczany, cs: pohanka | pohankový, ru: гречка | гречневый | гречиха | греча | каша гречневая | каша гречневая рассыпчатая | ядрица, uk: гречка | гречаний | каша гречана, bg: елда, el: φαγόπυρο, tr: karabuğday | kara buğday | greçka, ar: حنطة سوداء, he: כוסמת, hi: कुट्टू, th: บัควีท, vi: kiều mạch | tam giác mạch, id: gandum kuda, ms: gandum kuda, zh: 荞麦 | 苦荞, ja: そばの実 | 蕎麦の実, ko: 메밀 }
 
 buckwheat flour:
   is: buckwheat
@@ -525,7 +525,7 @@ amaranth:
   tags: [grain]
   role: starch
   serving: 80
-  names: { en: rajgira | kiwicha }
+  names: { en: rajgira | kiwicha, it: amaranto, es: amaranto }
 
 tortilla chips:
   is: corn

@@ -6,7 +6,7 @@ herb:
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
   role: seasoning
   serving: 3
-  names: { en: fresh herbs | mixed herbs | herbed | herby | fines herbes | herbes de provence | italian herbs | italian seasoning | bouquet garni | garden herbs | hyssop | anise hyssop | savory herb | burnet | sweet cicely | angelica | nepitella | calamint | papalo | bronze fennel | fennel fronds | fronds | spruce tips | spruce | douglas fir | pine needle | pine oil | fig leaf | soft herbs | botanicals | eucalyptus | geranium | marigold | myrtle | sassafras | filé powder | gumbo file | hops | wormwood | gentian | herbaceous | herbal | herbes | aromatics | pineapple weed | erbe | chiffonade, es: hierbas | finas hierbas, fr: herbes | fines herbes | aromates, it: erbe | erbe aromatiche | aromi, de: kräuter, pt: ervas | ervas finas | cheiro-verde, nl: kruiden | tuinkruiden, sv: örter | ört | granskott | ängsörter, pl: zioła | ziołowy, cs: bylinky | bylinkový, ru: зелень | травы, uk: зелень | трави, bg: билки | зелени подправки, el: μυρωδικά | βότανα, tr: otlar | otlu | taze otlar, ar: أعشاب, he: עשבי תיבול | עשבים | ירק | ירוקים, hi: हर्ब्स | हर्ब, th: สมุนไพร | ใบแมงลัก, vi: rau thơm | thảo mộc | lá mắc mật | mắc mật | móc mật | lá móc mật | lá quế | ngò om | rau om | ngổ | rau ngổ | lá cẩm | lá trúc | lá chúc | mùi tàu, id: herba, ms: herba, zh: 香草碎 | 草本 | 药膳, ja: ハーブ | 香草 | 薬味, ko: 허브 }
+  names: { en: fresh herbs | mixed herbs | herbed | herby | fines herbes | herbes de provence | italian herbs | italian seasoning | bouquet garni | garden herbs | hyssop | anise hyssop | savory herb | burnet | sweet cicely | angelica | nepitella | calamint | papalo | bronze fennel | fennel fronds | fronds | spruce tips | spruce | douglas fir | pine needle | pine oil | fig leaf | soft herbs | botanicals | eucalyptus | geranium | marigold | myrtle | sassafras | filé powder | gumbo file | hops | wormwood | gentian | herbaceous | herbal | herbes | aromatics | pineapple weed | erbe | chiffonade, es: hierbas | finas hierbas, fr: herbes | fines herbes | aromates, it: erbe | erbe aromatiche | aromi, de: kräuter | beifuß | pimpinelle | gekräutert, pt: ervas | ervas finas | cheiro-verde, nl: kruiden | tuinkruiden, sv: örter | ört | granskott | ängsörter, pl: zioła | ziołowy, cs: bylinky | bylinkový, ru: зелень | травы, uk: зелень | трави, bg: билки | зелени подправки, el: μυρωδικά | βότανα, tr: otlar | otlu | taze otlar, ar: أعشاب, he: עשבי תיבול | עשבים | ירק | ירוקים, hi: हर्ब्स | हर्ब, th: สมุนไพร | ใบแมงลัก, vi: rau thơm | thảo mộc | lá mắc mật | mắc mật | móc mật | lá móc mật | lá quế | ngò om | rau om | ngổ | rau ngổ | lá cẩm | lá trúc | lá chúc | mùi tàu, id: herba, ms: herba, zh: 香草碎 | 草本 | 药膳, ja: ハーブ | 香草 | 薬味, ko: 허브 }
 
 basil:
   is: herb
@@ -20,7 +20,7 @@ thai basil:
   nearest: true
   per100g: { kcal: 23, protein: 3.2, carb: 2.7, fat: 0.6, fibre: 1.6, sugar: 0.3, sodium: 4 }
   serving: 5
-  names: { en: horapa | asian basil | lemon basil, de: thai-basilikum, th: โหระพา | ใบโหระพา | แมงลัก, vi: húng quế | lá é | húng, id: kemangi, zh: 九层塔 | 金不换 | 塔香 }
+  names: { en: horapa | asian basil | lemon basil, de: thai-basilikum, th: โหระพา | ใบโหระพา | แมงลัก, vi: húng quế | lá é | húng, id: kemangi, zh: 九层塔 | 金不换 | 塔香, sv: thaibasilika }
 
 holy basil:
   is: basil
@@ -34,7 +34,7 @@ parsley:
   is: herb
   usda: 170416
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
-  names: { en: flat-leaf parsley | italian parsley | mitsuba | minari, es: perejil, fr: persil, it: prezzemolo, de: petersilie | petersilien, pt: salsinha | salsa, nl: peterselie, sv: persilja, pl: pietruszka | natka, cs: petržel | petrželka, ru: петрушка, uk: петрушка, bg: магданоз, el: μαϊντανός, tr: maydanoz, ar: بقدونس, he: פטרוזיליה, hi: पार्सले, th: พาร์สลีย์, vi: mùi tây | ngò tây | rau cần, id: peterseli, ms: pasli, zh: 欧芹 | 巴西里, ja: パセリ | 三つ葉 | せり, ko: 파슬리 | 미나리 | 돌미나리 }
+  names: { en: flat-leaf parsley | italian parsley | mitsuba | minari, es: perejil, fr: persil | persillé, it: prezzemolo, de: petersilie | petersilien, pt: salsinha | salsa, nl: peterselie, sv: persilja, pl: pietruszka | natka, cs: petržel | petrželka, ru: петрушка, uk: петрушка, bg: магданоз, el: μαϊντανός, tr: maydanoz, ar: بقدونس, he: פטרוזיליה, hi: पार्सले, th: พาร์สลีย์, vi: mùi tây | ngò tây | rau cần, id: peterseli, ms: pasli, zh: 欧芹 | 巴西里, ja: パセリ | 三つ葉 | せり, ko: 파슬리 | 미나리 | 돌미나리 }
 
 cilantro:
   is: herb
@@ -66,7 +66,7 @@ oregano:
   usda: 171328
   per100g: { kcal: 265, protein: 9, carb: 68.9, fat: 4.3, fibre: 42.5, sugar: 4.1, sodium: 25 }
   serving: 1
-  names: { es: orégano, fr: origan, it: origano, de: oregano, pt: orégano | orégãos, nl: oregano, sv: oregano, pl: oregano, cs: oregano, ru: орегано, uk: орегано, bg: риган, el: ρίγανη, tr: keklik otu, ar: أوريغانو | اوريجانو, he: אורגנו, hi: ओरेगानो, th: ออริกาโน่, vi: kinh giới tây, id: oregano, ms: oregano, zh: 牛至, ja: オレガノ, ko: 오레가노 }
+  names: { es: orégano, fr: origan, it: origano, de: oregano, pt: orégano | orégãos, nl: oregano, sv: oregano, pl: oregano, cs: oregano, ru: орегано, uk: орегано, bg: риган, el: ρίγανη | ριγανάτο, tr: keklik otu, ar: أوريغانو | اوريجانو, he: אורגנו, hi: ओरेगानो, th: ออริกาโน่, vi: kinh giới tây, id: oregano, ms: oregano, zh: 牛至, ja: オレガノ, ko: 오레가노 }
 
 thyme:
   is: herb
@@ -94,28 +94,28 @@ tarragon:
   usda: 170937
   per100g: { kcal: 295, protein: 22.8, carb: 50.2, fat: 7.2, fibre: 7.4, sugar: 0, sodium: 62 }
   serving: 1
-  names: { en: estragon, es: estragón, fr: estragon, it: dragoncello, de: estragon, nl: dragon, sv: dragon, ru: эстрагон | тархун, tr: tarhun, bg: естрагон | тарос }
+  names: { en: estragon, es: estragón, fr: estragon, it: dragoncello, de: estragon, nl: dragon, sv: dragon, ru: эстрагон | тархун, tr: tarhun, bg: естрагон | тарос, cs: estragon, pt: estragão, el: εστραγκόν }
 
 marjoram:
   is: herb
   usda: 170928
   per100g: { kcal: 271, protein: 12.7, carb: 60.6, fat: 7, fibre: 40.3, sugar: 4.1, sodium: 77 }
   serving: 1
-  names: { fr: marjolaine, it: maggiorana, de: majoran, pl: majeranek, cs: majoránka, bg: майорана, sv: mejram, nl: marjolein | majoraan }
+  names: { fr: marjolaine, it: maggiorana, de: majoran, pl: majeranek, cs: majoránka, bg: майорана, sv: mejram, nl: marjolein | majoraan, es: mejorana, pt: manjerona, ru: майоран, uk: майоран, el: ματζουράνα }
 
 chervil:
   is: herb
   usda: 171318
   per100g: { kcal: 237, protein: 23.2, carb: 49.1, fat: 3.9, fibre: 11.3, sugar: 0, sodium: 83 }
   serving: 1
-  names: { fr: cerfeuil, de: kerbel, nl: kervel }
+  names: { fr: cerfeuil, de: kerbel, nl: kervel, sv: körvel, it: cerfoglio, es: perifollo }
 
 summer savory:
   is: herb
   usda: 170936
   per100g: { kcal: 272, protein: 6.7, carb: 68.7, fat: 5.9, fibre: 45.7, sugar: 0, sodium: 24 }
   serving: 1
-  names: { en: chubritsa | winter savory, fr: sarriette, de: bohnenkraut, bg: чубрица | шарена сол }
+  names: { en: chubritsa | winter savory, fr: sarriette, de: bohnenkraut, bg: чубрица | шарена сол, it: santoreggia }
 
 lovage:
   is: herb
@@ -139,7 +139,7 @@ lemon balm:
   nearest: true
   per100g: { kcal: 44, protein: 3.3, carb: 8.4, fat: 0.7, fibre: 6.8, sugar: 0, sodium: 30 }
   serving: 2
-  names: { en: lemon verbena | verbena | lemon myrtle, fr: verveine | mélisse, de: melisse | zitronenmelisse, ru: мелисса, he: לואיזה }
+  names: { en: lemon verbena | verbena | lemon myrtle, fr: verveine | mélisse, de: melisse | zitronenmelisse, ru: мелисса, he: לואיזה, sv: citronmeliss, nl: citroenmelisse, it: melissa, pt: erva-cidreira, bg: маточина }
 
 bay leaf:
   is: herb
@@ -153,7 +153,7 @@ lemongrass:
   usda: 168573
   per100g: { kcal: 99, protein: 1.8, carb: 25.3, fat: 0.5, fibre: 0, sugar: 0, sodium: 6 }
   serving: 6
-  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe, nl: citroengras | sereh, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון, hi: लेमनग्रास, th: ตะไคร้, vi: sả | xả, id: serai | sereh, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
+  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון, hi: लेमनग्रास, th: ตะไคร้, vi: sả | xả, id: serai | sereh, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
 
 kaffir lime leaf:
   is: herb
@@ -169,7 +169,7 @@ curry leaf:
   nearest: true
   per100g: { kcal: 313, protein: 7.6, carb: 75, fat: 8.4, fibre: 26.3, sugar: 0, sodium: 23 }
   serving: 1
-  names: { en: curry leaves | kadi patta, de: curryblätter, hi: करी पत्ता | कढ़ी पत्ता, ms: daun kari, zh: 咖喱叶 }
+  names: { en: curry leaves | kadi patta, de: curryblätter | curryblatt, hi: करी पत्ता | कढ़ी पत्ता, ms: daun kari, zh: 咖喱叶, sv: curryblad, nl: kerrieblad | kerriebladeren | curryblad | currybladeren, fr: feuille de curry, es: hoja de curry }
 
 pandan:
   is: herb
@@ -216,7 +216,7 @@ lavender:
   nearest: true
   per100g: { kcal: 131, protein: 3.3, carb: 20.7, fat: 5.9, fibre: 14.1, sugar: 0, sodium: 26 }
   serving: 1
-  names: { es: lavanda, fr: lavande, de: lavendel, ru: лаванда | лавандовый, zh: 薰衣草, ja: ラベンダー, ko: 라벤더, bg: лавандула }
+  names: { es: lavanda, fr: lavande, de: lavendel, ru: лаванда | лавандовый, zh: 薰衣草, ja: ラベンダー, ko: 라벤더, bg: лавандула, cs: levandule, el: λεβάντα }
 
 rose petal:
   is: herb
@@ -238,7 +238,7 @@ elderflower:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 2
-  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder, cs: bezový, bg: бъз }
+  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз }
 
 medicinal herb:
   is: herb
@@ -298,7 +298,7 @@ sichuan pepper:
   nearest: true
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   serving: 1
-  names: { en: sichuan peppercorn | szechuan pepper | szechuan peppercorn | sansho | timur | prickly ash | pepperberry | horopito, fr: poivre de sichuan, de: szechuanpfeffer, ru: сычуаньский перец, vi: mắc khén, id: andaliman, zh: 花椒 | 藤椒 | 青花椒 | 麻椒 | 麻 | 椒麻 | 红袍, ja: 山椒 | 花椒, ko: 산초 | 화자오 }
+  names: { en: sichuan peppercorn | szechuan pepper | szechuan peppercorn | sansho | timur | prickly ash | pepperberry | horopito, fr: poivre de sichuan, de: szechuanpfeffer, ru: сычуаньский перец, vi: mắc khén, id: andaliman, zh: 花椒 | 藤椒 | 青花椒 | 麻椒 | 麻 | 椒麻 | 红袍, ja: 山椒 | 花椒, ko: 산초 | 화자오, sv: sichuanpeppar }
 
 dried chili:
   is: chili
@@ -335,7 +335,7 @@ cayenne:
   usda: 170932
   per100g: { kcal: 318, protein: 12, carb: 56.6, fat: 17.3, fibre: 27.2, sugar: 10.3, sodium: 30 }
   serving: 1
-  names: { en: cayenne pepper, es: cayena, ru: кайенский перец }
+  names: { en: cayenne pepper, es: cayena, ru: кайенский перец, it: caienna, pt: caiena }
 
 chipotle:
   is: chili
@@ -343,7 +343,7 @@ chipotle:
   nearest: true
   per100g: { kcal: 324, protein: 10.6, carb: 69.9, fat: 5.8, fibre: 28.7, sugar: 41.1, sodium: 91 }
   serving: 4
-  names: { en: chipotle pepper | chipotle chili | morita, ru: чипотле, ja: チポトレ, ko: 치폴레, he: צ'יפוטלה }
+  names: { en: chipotle pepper | chipotle chili | morita, ru: чипотле, ja: チポトレ, ko: 치폴레, he: צ'יפוטלה, es: morita | chile morita }
 
 ancho:
   is: chili
@@ -436,7 +436,7 @@ caraway:
   usda: 170918
   per100g: { kcal: 333, protein: 19.8, carb: 49.9, fat: 14.6, fibre: 38, sugar: 0.6, sodium: 17 }
   serving: 1
-  names: { en: caraway seed, fr: carvi, de: kümmel, sv: kummin, pl: kminek, cs: kmín, ru: тмин, uk: кмин, ar: كراوية, nl: karwij | kummel }
+  names: { en: caraway seed, fr: carvi, de: kümmel, sv: kummin, pl: kminek, cs: kmín, ru: тмин, uk: кмин, ar: كراوية, nl: karwij | kummel, es: alcaravea, bg: ким }
 
 fennel seed:
   is: spice
@@ -450,7 +450,7 @@ anise:
   usda: 171316
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { en: aniseed | anise seed, es: anís, fr: anis, it: anice, de: anis, pt: erva-doce, nl: anijs, ru: анис, el: γλυκάνισος, tr: anason, ar: يانسون }
+  names: { en: aniseed | anise seed, es: anís, fr: anis, it: anice, de: anis, pt: erva-doce, nl: anijs, ru: анис, el: γλυκάνισος, tr: anason, ar: يانسون, cs: anýz }
 
 star anise:
   is: spice
@@ -458,7 +458,7 @@ star anise:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang, ms: bunga lawang, zh: 八角, ja: 八角 }
+  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado }
 
 cardamom:
   is: spice
@@ -479,21 +479,21 @@ clove:
   usda: 171321
   per100g: { kcal: 274, protein: 6, carb: 65.5, fat: 13, fibre: 33.9, sugar: 2.4, sodium: 277 }
   serving: 1
-  names: { en: laung, es: clavo, fr: girofle, it: chiodi di garofano, de: nelke | nelken, pt: cravo, nl: kruidnagel, sv: nejlika, pl: goździki, cs: hřebíček, ru: гвоздика, uk: гвоздика, bg: карамфил, el: γαρύφαλλο, tr: karanfil, ar: قرنفل, he: ציפורן, hi: लौंग, th: กานพลู, vi: đinh hương, id: cengkeh, ms: cengkih, zh: 丁香, ja: クローブ, ko: 정향 }
+  names: { en: laung, es: clavo, fr: girofle | clou de girofle, it: chiodi di garofano, de: nelke | nelken, pt: cravo, nl: kruidnagel, sv: nejlika, pl: goździki, cs: hřebíček, ru: гвоздика, uk: гвоздика, bg: карамфил, el: γαρύφαλλο, tr: karanfil, ar: قرنفل, he: ציפורן, hi: लौंग, th: กานพลู, vi: đinh hương, id: cengkeh, ms: cengkih, zh: 丁香, ja: クローブ, ko: 정향 }
 
 nutmeg:
   is: spice
   usda: 171326
   per100g: { kcal: 525, protein: 5.8, carb: 49.3, fat: 36.3, fibre: 20.8, sugar: 3, sodium: 16 }
   serving: 1
-  names: { en: mace | jaiphal | javitri, es: nuez moscada, fr: muscade | noix de muscade | noix muscade, it: noce moscata, de: muskat | muskatnuss | muskatnuß, pt: noz-moscada, nl: nootmuskaat | muskaatnoot, sv: muskot | muskotnöt, pl: gałka muszkatołowa, cs: muškátový oříšek | muškátový ořech, ru: мускатный орех, uk: мускатний горіх, bg: индийско орехче, el: μοσχοκάρυδο, tr: muskat | muskat cevizi, ar: جوزة الطيب | جوز الطيب, he: אגוז מוסקט | מוסקט, hi: जायफल, th: ลูกจันทน์, vi: nhục đậu khấu, id: pala, ms: buah pala, zh: 肉豆蔻, ja: ナツメグ, ko: 육두구 | 넛맥 }
+  names: { en: mace | jaiphal | javitri, es: nuez moscada, fr: muscade | noix de muscade | noix muscade, it: noce moscata, de: muskat | muskatnuss | muskatnuß | macis, pt: noz-moscada, nl: nootmuskaat | muskaatnoot | foelie, sv: muskot | muskotnöt, pl: gałka muszkatołowa, cs: muškátový oříšek | muškátový ořech, ru: мускатный орех, uk: мускатний горіх, bg: индийско орехче, el: μοσχοκάρυδο, tr: muskat | muskat cevizi, ar: جوزة الطيب | جوز الطيب, he: אגוז מוסקט | מוסקט, hi: जायफल, th: ลูกจันทน์, vi: nhục đậu khấu, id: pala, ms: buah pala, zh: 肉豆蔻, ja: ナツメグ, ko: 육두구 | 넛맥 }
 
 allspice:
   is: spice
   usda: 171315
   per100g: { kcal: 263, protein: 6.1, carb: 72.1, fat: 8.7, fibre: 21.6, sugar: 0, sodium: 77 }
   serving: 1
-  names: { en: jamaica pepper, de: piment, sv: kryddpeppar, pl: ziele angielskie, cs: nové koření }
+  names: { en: jamaica pepper, de: piment, sv: kryddpeppar, pl: ziele angielskie, cs: nové koření, bg: бахар }
 
 pumpkin spice:
   is: spice
@@ -519,7 +519,7 @@ fenugreek:
   is: spice
   usda: 171324
   per100g: { kcal: 323, protein: 23, carb: 58.4, fat: 6.4, fibre: 24.6, sugar: 0, sodium: 67 }
-  names: { en: methi | kasuri methi | kasoori methi | fenugreek leaves, fr: fenugrec, de: bockshornklee, ru: пажитник, tr: çemen, ar: حلبة, he: חילבה, hi: मेथी | कसूरी मेथी }
+  names: { en: methi | kasuri methi | kasoori methi | fenugreek leaves, fr: fenugrec, de: bockshornklee, ru: пажитник, tr: çemen, ar: حلبة, he: חילבה, hi: मेथी | कसूरी मेथी, cs: pískavice, sv: bockhornsklöver, nl: fenegriek, it: fieno greco, es: fenogreco | alholva, bg: сминдух }
 
 mustard seed:
   is: mustard
@@ -568,7 +568,7 @@ sumac:
   usda: 171329
   nearest: true
   per100g: { kcal: 282, protein: 14.1, carb: 54, fat: 12.9, fibre: 34.9, sugar: 10.3, sodium: 68 }
-  names: { en: sumak | sumaq, es: zumaque, de: sumach, ru: сумах, tr: sumak, ar: سماق, he: סומק }
+  names: { en: sumak | sumaq, es: zumaque, de: sumach, ru: сумах | сумак, tr: sumak, ar: سماق, he: סומק, it: sommacco, el: σουμάκι }
 
 mahlab:
   is: spice
@@ -593,7 +593,7 @@ juniper:
   nearest: true
   per100g: { kcal: 263, protein: 6.1, carb: 72.1, fat: 8.7, fibre: 21.6, sugar: 0, sodium: 77 }
   serving: 1
-  names: { en: juniper berry, es: enebro, fr: genièvre, it: ginepro, de: wacholder, sv: enbär, pl: jałowiec, cs: jalovec, ru: можжевельник, nl: jeneverbes }
+  names: { en: juniper berry, es: enebro, fr: genièvre, it: ginepro, de: wacholder, sv: enbär, pl: jałowiec, cs: jalovec, ru: можжевельник, nl: jeneverbes, pt: zimbro, uk: ялівець }
 
 annatto:
   is: spice
@@ -633,7 +633,7 @@ curry powder:
   usually: [mustard]
   sometimes: [celery]
   serving: 4
-  names: { en: curry spice | madras curry powder | vadouvan | sambar powder | panch phoron, es: curry en polvo, fr: poudre de curry, de: currypulver, nl: kerriepoeder, th: ผงกะหรี่, vi: bột cà ri, id: bubuk kari, ms: serbuk kari, zh: 咖喱粉, ja: カレー粉, ko: 카레가루, tr: köri soslu }
+  names: { en: curry spice | madras curry powder | vadouvan | sambar powder | panch phoron, es: curry en polvo, fr: poudre de curry, de: currypulver | currygewürz | currynote, nl: kerriepoeder, th: ผงกะหรี่, vi: bột cà ri, id: bubuk kari, ms: serbuk kari, zh: 咖喱粉, ja: カレー粉, ko: 카레가루, tr: köri soslu }
 
 garam masala:
   is: spice
@@ -663,7 +663,7 @@ ras el hanout:
   nearest: true
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   serving: 3
-  names: { en: moroccan spices, ar: رأس الحانوت, he: ראס אל חנות }
+  names: { en: moroccan spices, ar: رأس الحانوت, he: ראס אל חנות, de: raz el hanout }
 
 baharat:
   is: spice
@@ -709,7 +709,7 @@ cajun seasoning:
   per100g: { kcal: 282, protein: 13.5, carb: 49.7, fat: 14.3, fibre: 34.8, sugar: 7.2, sodium: 2867 }
   sometimes: [celery, mustard]
   serving: 3
-  names: { en: cajun spice | creole seasoning | blackening spice | blackened seasoning | blackening | blackening seasoning, ja: ケイジャンスパイス, ko: 케이준시즈닝 }
+  names: { en: cajun spice | creole seasoning | blackening spice | blackened seasoning | blackening | blackening seasoning, ja: ケイジャンスパイス, ko: 케이준시즈닝, nl: cajun | cajunkruiden }
 
 taco seasoning:
   is: spice

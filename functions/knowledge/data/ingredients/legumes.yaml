@@ -15,7 +15,7 @@ bean:
   nearest: true
   per100g: { kcal: 143, protein: 9, carb: 26.2, fat: 0.7, fibre: 9, sugar: 0.3, sodium: 238 }
   tags: [fodmap]
-  names: { en: mixed beans | frijoles | fagioli, es: frijol | frijoles | alubias | judías | porotos | habichuelas, fr: haricot | haricots, it: fagioli | fagiolo, de: bohne | bohnen, pt: feijão | feijões, nl: bonen | boon, sv: böna | bönor | bön, pl: fasola | fasolowy | fasolka, cs: fazole | fazolový, ru: фасоль | фасолевый, uk: квасоля | квасолевий, bg: боб | фасул, el: φασόλια | φασόλι, tr: fasulye, ar: فاصوليا | فاصولياء, he: שעועית, hi: बीन्स | सेम, th: ถั่วเมล็ดแห้ง, vi: đỗ | hạt đậu, id: kacang jogo, ms: kacang kering, zh: 豆, ja: 豆 | ビーンズ | まめ, ko: 빈스 }
+  names: { en: mixed beans | frijoles | fagioli, es: frijol | frijoles | alubias | judías | porotos | habichuelas | ayocote, fr: haricot | haricots, it: fagioli | fagiolo, de: bohne | bohnen, pt: feijão | feijões, nl: bonen | boon, sv: böna | bönor | bön, pl: fasola | fasolowy | fasolka, cs: fazole | fazolový, ru: фасоль | фасолевый, uk: квасоля | квасолевий, bg: боб | фасул, el: φασόλια | φασόλι, tr: fasulye, ar: فاصوليا | فاصولياء, he: שעועית, hi: बीन्स | सेम, th: ถั่วเมล็ดแห้ง, vi: đỗ | hạt đậu, id: kacang jogo, ms: kacang kering, zh: 豆, ja: 豆 | ビーンズ | まめ, ko: 빈스 }
 
 black bean:
   is: bean
@@ -33,13 +33,13 @@ pinto bean:
   is: bean
   usda: 173796
   per100g: { kcal: 143, protein: 9, carb: 26.2, fat: 0.7, fibre: 9, sugar: 0.3, sodium: 238 }
-  names: { en: pintos | brown bean, es: frijol pinto | alubias pintas, pt: feijão carioca, nl: bruine bonen | kapucijners, sv: bruna bönor }
+  names: { en: pintos | brown bean, es: frijol pinto | alubias pintas, pt: feijão carioca, nl: bruine bonen | kapucijners, sv: bruna bönor | pintoböna, de: pintobohne }
 
 white bean:
   is: bean
   usda: 175249
   per100g: { kcal: 139, protein: 9.7, carb: 25.1, fat: 0.4, fibre: 6.3, sugar: 0.3, sodium: 242 }
-  names: { en: cannellini | cannellini bean | navy bean | haricot bean | great northern bean | flageolet | corona bean | tarbais | coco bean | coco de paimpol | marcella bean | alubia | yellow eye bean | soldier bean | haricot | mayocoba | peruano bean | tepary | rancho gordo | judion, es: alubias blancas | judías blancas | fabes | pochas | mongetes | verdinas, fr: haricots blancs | flageolets | lingots | mogettes | cocos de paimpol | haricots coco, it: cannellini, de: weiße bohnen, pt: feijão branco, nl: witte bonen, sv: vita bönor, pl: biała fasola, cs: bílé fazole, ru: белая фасоль, uk: біла квасоля, bg: бял боб, el: άσπρα φασόλια, tr: beyaz fasulye, ar: فاصوليا بيضاء, he: שעועית לבנה, hi: सफेद राजमा, th: ถั่วขาว, id: kacang putih, ms: kacang putih, zh: 白芸豆, ja: 白いんげん, ko: 흰강낭콩 }
+  names: { en: cannellini | cannellini bean | navy bean | haricot bean | great northern bean | flageolet | corona bean | tarbais | coco bean | coco de paimpol | marcella bean | alubia | yellow eye bean | soldier bean | haricot | mayocoba | peruano bean | tepary | rancho gordo | judion, es: alubias blancas | judías blancas | fabes | pochas | mongetes | verdinas, fr: haricots blancs | flageolets | lingots | mogettes | cocos de paimpol | haricots coco, it: cannellini, de: weiße bohnen, pt: feijão branco, nl: witte bonen, sv: vita bönor, pl: biała fasola, cs: bílé fazole, ru: белая фасоль | каннеллини, uk: біла квасоля, bg: бял боб, el: άσπρα φασόλια, tr: beyaz fasulye, ar: فاصوليا بيضاء, he: שעועית לבנה, hi: सफेद राजमा, th: ถั่วขาว, id: kacang putih, ms: kacang putih, zh: 白芸豆, ja: 白いんげん, ko: 흰강낭콩 }
 
 borlotti bean:
   is: bean
@@ -63,13 +63,13 @@ black-eyed pea:
   is: bean
   usda: 175252
   per100g: { kcal: 116, protein: 7.7, carb: 20.8, fat: 0.5, fibre: 6.5, sugar: 3.3, sodium: 240 }
-  names: { en: black-eyed bean | cowpea | lobia | blackeye pea | field pea | sea island red pea | crowder pea | lady pea | purple hull | pink eye pea | zipper pea, pt: feijão frade | feijão fradinho | feijão de corda | feijão manteiguinha, el: μαυρομάτικα, tr: börülce, ar: لوبيا, hi: लोबिया, zh: 眉豆 }
+  names: { en: black-eyed bean | cowpea | lobia | blackeye pea | field pea | sea island red pea | crowder pea | lady pea | purple hull | pink eye pea | zipper pea, pt: feijão frade | feijão fradinho | feijão de corda | feijão manteiguinha, el: μαυρομάτικα, tr: börülce, ar: لوبيا, hi: लोबिया, zh: 眉豆, de: augenbohne }
 
 mung bean:
   is: bean
   usda: 174257
   per100g: { kcal: 105, protein: 7, carb: 19.2, fat: 0.4, fibre: 7.6, sugar: 2, sodium: 2 }
-  names: { en: moong | mung | green gram | monggo | matki | moth bean, es: frijol mungo, fr: haricots mungo, it: fagioli mung, de: mungbohnen | mungobohnen, pt: feijão-mungo, nl: mungbonen, sv: mungbönor, pl: fasola mung, cs: fazole mungo, ru: маш, uk: маш, bg: боб мунг, el: ροβίτσα, tr: maş fasulyesi, ar: ماش, he: שעועית מש, hi: मूंग, th: ถั่วเขียว | ถั่วทอง, vi: đậu xanh | đỗ xanh, id: kacang hijau | kacang ijo, ms: kacang hijau, zh: 绿豆 | 麻豆腐, ja: 緑豆, ko: 녹두 }
+  names: { en: moong | mung | green gram | monggo | matki | moth bean, es: frijol mungo, fr: haricots mungo, it: fagioli mung, de: mungbohnen | mungobohnen, pt: feijão-mungo, nl: mungbonen, sv: mungbönor, pl: fasola mung, cs: fazole mungo, ru: маш | мунг, uk: маш, bg: боб мунг, el: ροβίτσα, tr: maş fasulyesi, ar: ماش, he: שעועית מש, hi: मूंग, th: ถั่วเขียว | ถั่วทอง, vi: đậu xanh | đỗ xanh, id: kacang hijau | kacang ijo, ms: kacang hijau, zh: 绿豆 | 麻豆腐, ja: 緑豆, ko: 녹두 }
 
 adzuki bean:
   is: bean
@@ -93,7 +93,7 @@ chickpea:
   per100g: { kcal: 164, protein: 8.9, carb: 27.4, fat: 2.6, fibre: 7.6, sugar: 4.8, sodium: 243 }
   tags: [fodmap]
   serving: 100
-  names: { en: chick pea | garbanzo | garbanzo bean | chana | channa | ceci | bengal gram | kabuli chana | kala chana | black chickpea | cholay | kadala, es: garbanzo | garbanzos, fr: pois chiche | pois chiches, it: ceci | cicerchie | crema di ceci | passatina di ceci, de: kichererbse | kichererbsen, pt: grão-de-bico | grão, nl: kikkererwten, sv: kikärtor | kikärt | kikärts, pl: ciecierzyca | cieciorka, cs: cizrna | cizrnový, ru: нут | нутовый, uk: нут, bg: нахут, el: ρεβίθια | ρεβύθια | ρεβύθι, tr: nohut | nohutlu, ar: حمص حب | حب الحمص, he: גרגירי חומוס | גרגרי חומוס | גרגירים, hi: चना | काबुली चना | चने, th: ถั่วลูกไก่ | ถั่วชิกพี, vi: đậu gà, id: kacang arab, ms: kacang kuda, zh: 鹰嘴豆, ja: ひよこ豆 | ヒヨコ豆, ko: 병아리콩 }
+  names: { en: chick pea | garbanzo | garbanzo bean | chana | channa | ceci | bengal gram | kabuli chana | kala chana | black chickpea | cholay | kadala, es: garbanzo | garbanzos, fr: pois chiche | pois chiches, it: ceci | cicerchie | crema di ceci | passatina di ceci | cece, de: kichererbse | kichererbsen, pt: grão-de-bico | grão, nl: kikkererwten, sv: kikärtor | kikärt | kikärts, pl: ciecierzyca | cieciorka, cs: cizrna | cizrnový, ru: нут | нутовый, uk: нут, bg: нахут, el: ρεβίθια | ρεβύθια | ρεβύθι, tr: nohut | nohutlu, ar: حمص حب | حب الحمص, he: גרגירי חומוס | גרגרי חומוס | גרגירים, hi: चना | काबुली चना | चने, th: ถั่วลูกไก่ | ถั่วชิกพี, vi: đậu gà, id: kacang arab, ms: kacang kuda, zh: 鹰嘴豆, ja: ひよこ豆 | ヒヨコ豆, ko: 병아리콩 }
 
 aquafaba:
   is: chickpea
@@ -110,7 +110,7 @@ lentil:
   per100g: { kcal: 114, protein: 9, carb: 19.5, fat: 0.4, fibre: 7.9, sugar: 1.8, sodium: 238 }
   tags: [fodmap]
   serving: 130
-  names: { en: puy lentil | green lentil | brown lentil | beluga lentil | castelluccio | du puy | puy | lenticchie, es: lentejas, fr: lentilles, it: lenticchie, de: linse | linsen | belugalinsen | alblinsen | tellerlinsen, pt: lentilha, nl: linzen, sv: linser | lins | belugalinser | puylinser | gotlandslinser, pl: soczewica, cs: čočka | čočkový, ru: чечевица | чечевичный, uk: сочевиця, bg: леща, el: φακές | φακή, tr: mercimek, ar: عدس, he: עדשים, hi: साबुत मसूर, th: ถั่วเลนทิล, vi: đậu lăng, id: lentil | kacang lentil, ms: lentil | kacang dal, zh: 小扁豆 | 兵豆, ja: レンズ豆, ko: 렌틸 | 렌틸콩 | 렌즈콩 }
+  names: { en: puy lentil | green lentil | brown lentil | beluga lentil | castelluccio | du puy | puy | lenticchie, es: lentejas, fr: lentilles, it: lenticchie, de: linse | linsen | belugalinsen | alblinsen | tellerlinsen, pt: lentilha, nl: linzen, sv: linser | lins | belugalinser | puylinser | gotlandslinser, pl: soczewica, cs: čočka | čočkový | beluga, ru: чечевица | чечевичный, uk: сочевиця, bg: леща, el: φακές | φακή, tr: mercimek, ar: عدس, he: עדשים, hi: साबुत मसूर, th: ถั่วเลนทิล, vi: đậu lăng, id: lentil | kacang lentil, ms: lentil | kacang dal, zh: 小扁豆 | 兵豆, ja: レンズ豆, ko: 렌틸 | 렌틸콩 | 렌즈콩 }
 
 red lentil:
   is: lentil
@@ -145,7 +145,7 @@ split pea:
   per100g: { kcal: 118, protein: 8.3, carb: 21.1, fat: 0.4, fibre: 8.3, sugar: 2.9, sodium: 2 }
   tags: [fodmap]
   serving: 130
-  names: { en: yellow split pea | yellow pea | dried pea | marrowfat pea, fr: pois cassés | saint-germain, de: schälerbsen, nl: spliterwten, sv: gula ärtor, pl: groch, cs: hrách }
+  names: { en: yellow split pea | yellow pea | dried pea | marrowfat pea, fr: pois cassés | saint-germain, de: schälerbsen, nl: spliterwten, sv: gula ärtor | gråärta | gråärtor, pl: groch, cs: hrách }
 
 lupin:
   is: legume

@@ -6,7 +6,7 @@ meat:
   tags: [meat]
   role: protein
   serving: 150
-  names: { en: mixed meat | assorted meats | meaty | meat lovers | gosht | daging | niku, es: carne | carnes, fr: viande, it: carne | carni, de: fleisch, pt: carne, nl: vlees, sv: kött, pl: mięso | mięsny | mięsem, cs: maso | masový | masem, ru: мясо | мясной, uk: м'ясо | м'ясний, bg: месо | месен | меса, el: κρέας | κρεατικά | κρεατο | κρέατος, tr: et | etli | eti, ar: لحم | لحمة | لحوم | هبرة | راس عصفور, he: בשר | בשרים, hi: मांस | मीट | गोश्त, th: เนื้อสัตว์, vi: thịt, id: daging, ms: daging campur, zh: 肉 | 肉类, ja: 肉 | ミート | お肉, ko: 고기 | 미트 | 육류 | 순살코기 }
+  names: { en: mixed meat | assorted meats | meaty | meat lovers | gosht | daging | niku, es: carne | carnes, fr: viande, it: carne | carni, de: fleisch | fleischeinlage, pt: carne, nl: vlees, sv: kött, pl: mięso | mięsny | mięsem, cs: maso | masový | masem, ru: мясо | мясной, uk: м'ясо | м'ясний, bg: месо | месен | меса, el: κρέας | κρεατικά | κρεατο | κρέατος, tr: et | etli | eti, ar: لحم | لحمة | لحوم | هبرة | راس عصفور, he: בשר | בשרים, hi: मांस | मीट | गोश्त, th: เนื้อสัตว์, vi: thịt, id: daging, ms: daging campur, zh: 肉 | 肉类, ja: 肉 | ミート | お肉, ko: 고기 | 미트 | 육류 | 순살코기 }
 
 red meat:
   is: meat
@@ -26,7 +26,7 @@ beef:
   usda: 21000100
   per100g: { kcal: 231, protein: 27.1, carb: 0, fat: 13, fibre: 0, sugar: 0, sodium: 372 }
   tags: [beef]
-  names: { en: angus | angus beef | black angus | aberdeen angus | ox | hereford | prime beef | shredded beef | sliced beef | carne de res | gyu | gyuniku | neua | nuea | beefy | black onyx | chuck roll | denver steak | teres major | shoulder tender | nua | steer | longhorn beef | dexter beef | belted galloway | charolais | limousin | piedmontese | akaushi | creekstone | niman ranch beef | ex-dairy beef | retired dairy cow | manzo | boeuf | bistro filet | petite tender | petit tender | spider steak | merlot steak | sierra steak | deckle | beef plate | beef navel | clod | beef knuckle | baron of beef | steamship round | nuer | sogogi, es: res | carne de res | vacuno | buey | vaca | añojo | novillo | cebón | rubia gallega | aguja de ternera, fr: bœuf | boeuf | charolais | génisse | taureau, it: manzo | bovino | scottona | fassona | chianina | bue | razza piemontese | razza chianina | razza marchigiana | marchigiana | podolica | vitellone | cappello del prete | reale di manzo, de: rind | rinder | rindfleisch | ochsen | rinds | färse | ochsenmaul, pt: carne bovina | vaca | boi | novilho | carne de vaca | acém | coxão mole | coxão duro | patinho | músculo | lagarto | paleta bovina | baby beef | chuleta | granito, nl: rund | rundvlees | runder | rundsvlees | ossen | bief | koe | koeien | weiderund | dubbeldoelkoe, sv: nötkött | oxkött | ox | biff | nötstek | nötbog | nötfilé | nötbringa | nötinnanlår | nötytterfilé | nötskav | nötgrytbitar | av nöt | på nöt | svenskt nöt | nötrulle | nötytterlår | mjölkko | kviga | stut, pl: wołowina | wołowy, cs: hovězí | hovězí maso, ru: говядина | говяжий, uk: яловичина | яловичий, bg: говеждо | говежди, el: βοδινό | μοσχάρι | μοσχαρίσιο | μοσχαράκι, tr: dana | dana eti | sığır | sığır eti | kuşbaşı | kuşbaşılı, ar: لحم بقر | بقري | لحم بقري | بيف | بقر | لحم البقر | كندوز | أنجوس | انغوس, he: בקר | בשר בקר | שייטל | צלי | צלי כתף | אונטריב, hi: बीफ़ | बीफ | गोमांस, th: เนื้อ | เนื้อวัว | วัว | โคขุน | เนื้อเปื่อย | เนื้อสด | น่องลาย | บีฟ, vi: bò | thịt bò | tái | bò tơ | bò mỹ | bò úc | bò tái | bò chín | bò tảng | bò phi lê | chín, id: sapi | daging sapi | tetelan | rawis | koyor | daging slice, ms: daging | daging lembu | lembu | daging salai | daging bakar | daging harimau | tetel | dging | dgg | daging batang pinang, zh: 牛肉 | 牛 | 牛肉片 | 牛肉丝 | 牛肉粒 | 黄牛 | 牛𦟌 | 吊龙 | 嫩牛 | 牛脊肉 | 上脑 | 牛上脑 | 肩峰 | 牛肩峰 | 太阳肉 | 三花趾 | 五花趾 | 匙仁 | 匙皮 | 脖仁 | 牛小排肉, ja: 牛 | 牛肉 | ビーフ | 黒毛牛 | 国産牛 | 赤身肉 | あか牛, ko: 소고기 | 쇠고기 | 비프 | 우육 | 한우 | 우민찌 | 육우 | 홍두깨 | 설도 | 우채 | 소머리 | 소뼈 | 살치 | 늑간살 }
+  names: { en: angus | angus beef | black angus | aberdeen angus | ox | hereford | prime beef | shredded beef | sliced beef | carne de res | gyu | gyuniku | neua | nuea | beefy | black onyx | chuck roll | denver steak | teres major | shoulder tender | nua | steer | longhorn beef | dexter beef | belted galloway | charolais | limousin | piedmontese | akaushi | creekstone | niman ranch beef | ex-dairy beef | retired dairy cow | manzo | boeuf | bistro filet | petite tender | petit tender | spider steak | merlot steak | sierra steak | deckle | beef plate | beef navel | clod | beef knuckle | baron of beef | steamship round | nuer | sogogi, es: res | carne de res | vacuno | buey | vaca | añojo | novillo | cebón | rubia gallega | aguja de ternera, fr: bœuf | boeuf | charolais | génisse | taureau | bovin | pièce du boucher, it: manzo | bovino | scottona | fassona | chianina | bue | razza piemontese | razza chianina | razza marchigiana | marchigiana | podolica | vitellone | cappello del prete | reale di manzo, de: rind | rinder | rindfleisch | ochsen | rinds | färse | ochsenmaul, pt: carne bovina | vaca | boi | novilho | carne de vaca | acém | coxão mole | coxão duro | patinho | músculo | lagarto | paleta bovina | baby beef | chuleta | granito | chã de dentro | bovinas, nl: rund | rundvlees | runder | rundsvlees | ossen | bief | koe | koeien | weiderund | dubbeldoelkoe, sv: nötkött | oxkött | ox | biff | nötstek | nötbog | nötfilé | nötbringa | nötinnanlår | nötytterfilé | nötskav | nötgrytbitar | av nöt | på nöt | svenskt nöt | nötrulle | nötytterlår | mjölkko | kviga | stut | grillad nöt, pl: wołowina | wołowy, cs: hovězí | hovězí maso, ru: говядина | говяжий, uk: яловичина | яловичий, bg: говеждо | говежди, el: βοδινό | μοσχάρι | μοσχαρίσιο | μοσχαράκι, tr: dana | dana eti | sığır | sığır eti | kuşbaşı | kuşbaşılı, ar: لحم بقر | بقري | لحم بقري | بيف | بقر | لحم البقر | كندوز | أنجوس | انغوس, he: בקר | בשר בקר | שייטל | צלי | צלי כתף | אונטריב, hi: बीफ़ | बीफ | गोमांस, th: เนื้อ | เนื้อวัว | วัว | โคขุน | เนื้อเปื่อย | เนื้อสด | น่องลาย | บีฟ, vi: bò | thịt bò | tái | bò tơ | bò mỹ | bò úc | bò tái | bò chín | bò tảng | bò phi lê | chín, id: sapi | daging sapi | tetelan | rawis | koyor | daging slice, ms: daging | daging lembu | lembu | daging salai | daging bakar | daging harimau | tetel | dging | dgg | daging batang pinang, zh: 牛肉 | 牛 | 牛肉片 | 牛肉丝 | 牛肉粒 | 黄牛 | 牛𦟌 | 吊龙 | 嫩牛 | 牛脊肉 | 上脑 | 牛上脑 | 肩峰 | 牛肩峰 | 太阳肉 | 三花趾 | 五花趾 | 匙仁 | 匙皮 | 脖仁 | 牛小排肉, ja: 牛 | 牛肉 | ビーフ | 黒毛牛 | 国産牛 | 赤身肉 | あか牛, ko: 소고기 | 쇠고기 | 비프 | 우육 | 한우 | 우민찌 | 육우 | 홍두깨 | 설도 | 우채 | 소머리 | 소뼈 | 살치 | 늑간살 }
 
 ground beef:
   is: beef
@@ -40,21 +40,21 @@ beef tenderloin:
   usda: 21103180
   per100g: { kcal: 196, protein: 30.5, carb: 0, fat: 8.3, fibre: 0, sugar: 0, sodium: 366 }
   serving: 180
-  names: { en: tenderloin | beef fillet | beef filet | fillet of beef | filet of beef | filet mignon | fillet steak | eye fillet | tournedos | chateaubriand | petite filet | petit filet | center cut filet | barrel cut filet | filet medallions | filet tips | tenderloin tips | prime filet | bone-in filet | filetto | filet steak | mignon | beef medallions, es: solomillo | lomo fino | filete de res | solomillo de ternera, fr: filet de bœuf | tournedos, it: filetto di manzo | filetto al | filetto alla | filetto ai, de: rinderfilet | filetsteak | lungenbraten | rindsfilet, pt: filé mignon | lombo de vaca | lombo de novilho, nl: ossenhaas | diamanthaas | ossenhaaspuntjes | biefstukpuntjes, sv: oxfilé, pl: polędwica wołowa | polędwica, cs: hovězí svíčková | pravá svíčková, ru: говяжья вырезка | филе миньон | вырезка, uk: яловича вирізка | філе міньйон, bg: бонфиле | телешко бонфиле, el: μοσχαρίσιο φιλέτο | μπον φιλέ, tr: bonfile | lokum bonfile | dana lokum, ar: فيليه بقري | تندرلوين, he: פילה בקר, hi: टेंडरलॉइन, th: สันในวัว | เนื้อสันใน, vi: thăn bò | thăn nội, id: has dalam, ms: batang pinang, zh: 牛柳 | 菲力 | 牛里脊, ja: 牛ヒレ | 牛フィレ | テンダーロイン | シャトーブリアン, ko: 소안심 | 안심 }
+  names: { en: tenderloin | beef fillet | beef filet | fillet of beef | filet of beef | filet mignon | fillet steak | eye fillet | tournedos | chateaubriand | petite filet | petit filet | center cut filet | barrel cut filet | filet medallions | filet tips | tenderloin tips | prime filet | bone-in filet | filetto | filet steak | mignon | beef medallions, es: solomillo | lomo fino | filete de res | solomillo de ternera, fr: filet de bœuf | tournedos, it: filetto di manzo | filetto al | filetto alla | filetto ai, de: rinderfilet | filetsteak | lungenbraten | rindsfilet, pt: filé mignon | lombo de vaca | lombo de novilho | tornedor | tornedô, nl: ossenhaas | diamanthaas | ossenhaaspuntjes | biefstukpuntjes, sv: oxfilé, pl: polędwica wołowa | polędwica, cs: hovězí svíčková | pravá svíčková, ru: говяжья вырезка | филе миньон | вырезка, uk: яловича вирізка | філе міньйон, bg: бонфиле | телешко бонфиле, el: μοσχαρίσιο φιλέτο | μπον φιλέ, tr: bonfile | lokum bonfile | dana lokum, ar: فيليه بقري | تندرلوين, he: פילה בקר, hi: टेंडरलॉइन, th: สันในวัว | เนื้อสันใน, vi: thăn bò | thăn nội, id: has dalam, ms: batang pinang, zh: 牛柳 | 菲力 | 牛里脊, ja: 牛ヒレ | 牛フィレ | テンダーロイン | シャトーブリアン, ko: 소안심 | 안심 }
 
 sirloin:
   is: beef
   usda: 21102150
   per100g: { kcal: 239, protein: 27.1, carb: 0, fat: 14, fibre: 0, sugar: 0, sodium: 361 }
   serving: 200
-  names: { en: sirloin steak | top sirloin | striploin | strip loin | strip steak | new york strip | ny strip | kansas city strip | sirloin tips | steak tips | tri-tip | contre-filet | kc strip | new york steak | ny steak | shell steak | club steak | manhattan cut | baseball steak | baseball cut | prime strip | bone-in strip | wagyu strip | angus strip | sirloin strip | culotte | culotte steak | strip sirloin | dry aged strip | faux filet, es: lomo bajo | bife angosto, fr: faux-filet | contre-filet | aloyau, it: controfiletto | lombata, de: rumpsteak | beiried | lendensteak, pt: contrafilé | vazia | contra filé, nl: lendebiefstuk, sv: ryggbiff | lövbiff | biffrad | utskuren biff, pl: rostbef, cs: roštěná | nízký roštěnec, ru: стриплойн | стейк нью-йорк, uk: стриплойн, bg: контрафиле, el: κόντρα φιλέτο, tr: kontrfile, ar: سيرلوين | ستربلوين, he: סינטה, hi: सरलॉइन, th: เซอร์ลอยน์ | เนื้อสันนอก, vi: thăn ngoại | thăn, id: has luar, ms: daging pinggang, zh: 西冷 | 沙朗, ja: サーロイン | 牛ロース, ko: 등심 | 채끝 }
+  names: { en: sirloin steak | top sirloin | striploin | strip loin | strip steak | new york strip | ny strip | kansas city strip | sirloin tips | steak tips | tri-tip | contre-filet | kc strip | new york steak | ny steak | shell steak | club steak | manhattan cut | baseball steak | baseball cut | prime strip | bone-in strip | wagyu strip | angus strip | sirloin strip | culotte | culotte steak | strip sirloin | dry aged strip | faux filet, es: lomo bajo | bife angosto, fr: faux-filet | contre-filet | aloyau, it: controfiletto | lombata, de: rumpsteak | beiried | lendensteak, pt: contrafilé | vazia | contra filé, nl: lendebiefstuk, sv: ryggbiff | lövbiff | biffrad | utskuren biff, pl: rostbef, cs: roštěná | nízký roštěnec | roštěnka, ru: стриплойн | стейк нью-йорк, uk: стриплойн, bg: контрафиле, el: κόντρα φιλέτο, tr: kontrfile, ar: سيرلوين | ستربلوين, he: סינטה, hi: सरलॉइन, th: เซอร์ลอยน์ | เนื้อสันนอก, vi: thăn ngoại | thăn, id: has luar, ms: daging pinggang, zh: 西冷 | 沙朗, ja: サーロイン | 牛ロース, ko: 등심 | 채끝 }
 
 ribeye:
   is: beef
   usda: 21101170
   per100g: { kcal: 260, protein: 25, carb: 0, fat: 17.7, fibre: 0, sugar: 0, sodium: 362 }
   serving: 250
-  names: { en: rib eye | ribeye steak | rib eye steak | rib steak | scotch fillet | entrecote | delmonico | tomahawk | cowboy steak | cube roll | rib of beef | spinalis | ribeye cap | rib cap | cote de boeuf | côte de bœuf | cowboy ribeye | bone-in rib | txuleta | chuleton | costata | prime rib steak | ribeye filet, es: entrecot | chuletón | ojo de bife | lomo alto | bife ancho | txuleta | txuletón, fr: entrecôte | côte de bœuf | noix d'entrecôte, it: costata, de: entrecôte | hochrippe | rostbraten, pt: entrecôte | ancho | costeletão, nl: entrecote | côte à l'os, sv: entrecôte, pl: antrykot, cs: vysoký roštěnec, ru: рибай | антрекот, uk: рібай | антрекот, bg: рибай | антрекот, el: σπαλομπριζόλα, tr: antrikot, ar: ريب آي | انتركوت, he: אנטריקוט | אנטרקוט, hi: रिबआई, th: ริบอาย, vi: thăn lưng, id: lamusir, ms: ribeye, zh: 肉眼 | 眼肉 | 肋眼, ja: リブロース | リブアイ, ko: 꽃등심 | 립아이 }
+  names: { en: rib eye | ribeye steak | rib eye steak | rib steak | scotch fillet | entrecote | delmonico | tomahawk | cowboy steak | cube roll | rib of beef | spinalis | ribeye cap | rib cap | cote de boeuf | côte de bœuf | cowboy ribeye | bone-in rib | txuleta | chuleton | costata | prime rib steak | ribeye filet, es: entrecot | chuletón | ojo de bife | lomo alto | bife ancho | txuleta | txuletón, fr: entrecôte | côte de bœuf | noix d'entrecôte, it: costata, de: entrecôte | hochrippe | rostbraten, pt: entrecôte | ancho | costeletão, nl: entrecote | côte à l'os, sv: entrecôte, pl: antrykot, cs: vysoký roštěnec, ru: рибай | антрекот | томагавк, uk: рібай | антрекот, bg: рибай | антрекот, el: σπαλομπριζόλα, tr: antrikot, ar: ريب آي | انتركوت, he: אנטריקוט | אנטרקוט, hi: रिबआई, th: ริบอาย, vi: thăn lưng, id: lamusir, ms: ribeye, zh: 肉眼 | 眼肉 | 肋眼, ja: リブロース | リブアイ, ko: 꽃등심 | 립아이 }
 
 t-bone:
   is: beef
@@ -75,14 +75,14 @@ flank steak:
   usda: 21101160
   per100g: { kcal: 243, protein: 29.1, carb: 0, fat: 14.1, fibre: 0, sugar: 0, sodium: 370 }
   serving: 170
-  names: { en: flank | bavette | flap steak | london broil, es: vacío | falda | sobrebarriga | matambre | tapa de asado, fr: bavette, pt: fraldinha, ru: фланк, vi: nạm, ja: カイノミ, ko: 치마살 | 업진살 | 제비추리, cs: pupek | hovězí pupek, sv: flankstek, nl: vanglap }
+  names: { en: flank | bavette | flap steak | london broil, es: vacío | falda | sobrebarriga | matambre | tapa de asado, fr: bavette | araignée, pt: fraldinha, ru: фланк, vi: nạm, ja: カイノミ, ko: 치마살 | 업진살 | 제비추리, cs: pupek | hovězí pupek, sv: flankstek, nl: vanglap }
 
 skirt steak:
   is: beef
   usda: 173395
   per100g: { kcal: 245, protein: 29.4, carb: 0, fat: 14.2, fibre: 0, sugar: 0, sodium: 63 }
   serving: 170
-  names: { en: arrachera | harami | outside skirt, es: entraña | arrachera, fr: hampe, ru: мачете | скерт, ja: ハラミ | はらみ, ko: 안창살 }
+  names: { en: arrachera | harami | outside skirt, es: entraña | arrachera, fr: hampe, ru: мачете | скерт, ja: ハラミ | はらみ, ko: 안창살, cs: bránice }
 
 hanger steak:
   is: beef
@@ -111,14 +111,14 @@ brisket:
   is: beef
   usda: 21417100
   per100g: { kcal: 231, protein: 29.4, carb: 0, fat: 12, fibre: 0, sugar: 0, sodium: 377 }
-  names: { en: beef brisket | brisket point | brisket flat | moist brisket | chopped beef, es: pecho de res | suadero, fr: poitrine de bœuf, it: punta di petto, de: rinderbrust | ochsenbrust, pt: peito bovino | cupim, nl: runderborst, sv: oxbringa, pl: mostek wołowy, cs: hovězí hrudí, ru: брискет | говяжья грудинка, uk: брискет, bg: брискет | телешки гърди, el: στήθος μοσχαρίσιο, tr: dana döş, ar: بريسكت, he: בריסקט, hi: ब्रिस्केट, th: บริสเก็ต, vi: gầu | gàu | vè | gầu bò | nạm bò | ức bò, id: sandung lamur, ms: dada lembu, zh: 牛腩 | 胸口朥 | 胸口油 | 牛胸口 | 牛胸 | 坑腩 | 崩沙腩, ja: ブリスケット, ko: 양지 | 브리스킷 }
+  names: { en: beef brisket | brisket point | brisket flat | moist brisket | chopped beef, es: pecho de res | suadero, fr: poitrine de bœuf, it: punta di petto, de: rinderbrust | ochsenbrust, pt: peito bovino | cupim, nl: runderborst | klapstuk, sv: oxbringa, pl: mostek wołowy, cs: hovězí hrudí, ru: брискет | говяжья грудинка, uk: брискет, bg: брискет | телешки гърди, el: στήθος μοσχαρίσιο, tr: dana döş, ar: بريسكت, he: בריסקט, hi: ब्रिस्केट, th: บริสเก็ต, vi: gầu | gàu | vè | gầu bò | nạm bò | ức bò, id: sandung lamur, ms: dada lembu, zh: 牛腩 | 胸口朥 | 胸口油 | 牛胸口 | 牛胸 | 坑腩 | 崩沙腩, ja: ブリスケット, ko: 양지 | 브리스킷 }
 
 short rib:
   is: beef
   usda: 21304200
   per100g: { kcal: 253, protein: 18.2, carb: 12.1, fat: 14.1, fibre: 0.3, sugar: 9.9, sodium: 650 }
   serving: 170
-  names: { en: beef rib | beef short rib | shortrib | jacob's ladder | dino rib | dinosaur rib | plate rib | flanken, es: costilla de res | asado de tira | tira de asado | churrasco, fr: plat de côtes, it: costine di manzo, de: rinderrippe, pt: costela bovina | assado de tira | costela ripa | costela minga, nl: runderrib, sv: nötrevben, pl: żeberka wołowe, cs: hovězí žebra, ru: говяжьи рёбра, uk: яловичі ребра, bg: телешки ребра, el: στηθοπλευρές, tr: dana kaburga, ar: أضلاع بقري, he: אסאדו | אסדו | שפונדרה, hi: शॉर्ट रिब्स, th: ซี่โครงเนื้อ, vi: sườn bò | dẻ sườn, id: iga | iga sapi | balungan, ms: rusuk lembu, zh: 牛仔骨 | 牛小排 | 牛肋条 | 牛排骨 | 牛肋 | 牛肋骨 | 牛肋排, ja: カルビ, ko: 소갈비 | 갈비살 | 갈빗살 | 갈비 }
+  names: { en: beef rib | beef short rib | shortrib | jacob's ladder | dino rib | dinosaur rib | plate rib | flanken, es: costilla de res | asado de tira | tira de asado | churrasco, fr: plat de côtes, it: costine di manzo, de: rinderrippe | querrippe, pt: costela bovina | assado de tira | costela ripa | costela minga | costelão, nl: runderrib, sv: nötrevben, pl: żeberka wołowe, cs: hovězí žebra, ru: говяжьи рёбра, uk: яловичі ребра, bg: телешки ребра, el: στηθοπλευρές, tr: dana kaburga, ar: أضلاع بقري, he: אסאדו | אסדו | שפונדרה, hi: शॉर्ट रिब्स, th: ซี่โครงเนื้อ, vi: sườn bò | dẻ sườn, id: iga | iga sapi | balungan, ms: rusuk lembu, zh: 牛仔骨 | 牛小排 | 牛肋条 | 牛排骨 | 牛肋 | 牛肋骨 | 牛肋排, ja: カルビ, ko: 소갈비 | 갈비살 | 갈빗살 | 갈비 }
 
 beef shank:
   is: beef
@@ -130,7 +130,7 @@ beef chuck:
   is: beef
   usda: 21101140
   per100g: { kcal: 225, protein: 26, carb: 0.2, fat: 13.4, fibre: 0, sugar: 0, sodium: 380 }
-  names: { en: chuck | chuck steak | stewing beef | braising steak | beef tips | zabuton, fr: paleron | macreuse | basse côte | gîte | jumeau, nl: sukade | riblap | runderlap | sucade | sukadelap, sv: högrev, ja: 肩ロース | ザブトン, vi: lõi vai | nạc vai bò | lõi vai bò | cổ bò, ko: 척아이롤, es: aguja }
+  names: { en: chuck | chuck steak | stewing beef | braising steak | beef tips | zabuton, fr: paleron | macreuse | basse côte | gîte | jumeau, nl: sukade | riblap | runderlap | sucade | sukadelap, sv: högrev, ja: 肩ロース | ザブトン, vi: lõi vai | nạc vai bò | lõi vai bò | cổ bò, ko: 척아이롤, es: aguja, cs: falešná svíčková }
 
 beef cheek:
   is: beef
@@ -159,7 +159,7 @@ oxtail:
   is: beef
   usda: 21301000
   per100g: { kcal: 257, protein: 25.9, carb: 0, fat: 16.5, fibre: 0, sugar: 0, sodium: 357 }
-  names: { en: ox tail | beef tail, es: rabo de buey | cola de res | rabo, fr: queue de bœuf, it: coda di bue | alla vaccinara | coda, de: ochsenschwanz, pt: rabo de boi, nl: ossenstaart, sv: oxsvans, pl: ogon wołowy, cs: oháňka, ru: бычий хвост, uk: бичачий хвіст, bg: телешка опашка, el: μοσχαρίσια ουρά, tr: dana kuyruk, ar: عكاوي بقري, he: זנב שור, hi: ऑक्सटेल, th: หางวัว, vi: đuôi bò, id: buntut, ms: ekor, zh: 牛尾, ja: テール | 牛テール, ko: 소꼬리 | 꼬리 }
+  names: { en: ox tail | beef tail, es: rabo de buey | cola de res | rabo, fr: queue de bœuf, it: coda di bue | alla vaccinara | coda, de: ochsenschwanz, pt: rabo de boi, nl: ossenstaart, sv: oxsvans, pl: ogon wołowy, cs: oháňka, ru: бычий хвост | говяжий хвост, uk: бичачий хвіст, bg: телешка опашка, el: μοσχαρίσια ουρά, tr: dana kuyruk, ar: عكاوي بقري, he: זנב שור, hi: ऑक्सटेल, th: หางวัว, vi: đuôi bò, id: buntut, ms: ekor, zh: 牛尾, ja: テール | 牛テール, ko: 소꼬리 | 꼬리 }
 
 veal:
   is: beef
@@ -193,13 +193,13 @@ pork belly:
   usda: 22708020
   per100g: { kcal: 404, protein: 26.6, carb: 0, fat: 32.2, fibre: 0, sugar: 0, sodium: 448 }
   serving: 140
-  names: { en: belly pork | belly of pork | side pork | butabara | rillons, es: panceta | panza de cerdo | tocino ibérico, fr: poitrine de porc, it: pancia di maiale, de: schweinebauch | bauchfleisch | wammerl, pt: barriga de porco | entremeada, nl: buikspek | varkensbuik | speklap | speklapjes, sv: sidfläsk | fläsksida | grissida | rimmat fläsk, pl: boczek wieprzowy, cs: bůček | vepřový bok, ru: свиная грудинка | грудинка, uk: свиняча грудинка | підчеревина | бочок, bg: свински гърди | гърдички | сланинка, el: πανσέτα | πανσετάκια, tr: domuz göbeği, ar: بطن الخنزير, he: בטן חזיר, hi: पोर्क बेली, th: หมูสามชั้น | สามชั้น, vi: ba chỉ | ba rọi | thịt ba chỉ | ba rọi heo | ba chỉ heo | ba chỉ lợn, id: samcan, ms: perut babi, zh: 五花肉 | 五花 | 腩肉 | 三层肉 | 猪腩, ja: 豚バラ | 豚ばら, ko: 삼겹 | 오겹살 | 대패삼겹 | 대패 | 오겹 | 냉삼 | 통삼겹 | 목삼겹 | 벌집삼겹 }
+  names: { en: belly pork | belly of pork | side pork | butabara | rillons, es: panceta | panza de cerdo | tocino ibérico, fr: poitrine de porc, it: pancia di maiale, de: schweinebauch | bauchfleisch | wammerl, pt: barriga de porco | entremeada, nl: buikspek | varkensbuik | speklap | speklapjes | fo lam, sv: sidfläsk | fläsksida | grissida | rimmat fläsk, pl: boczek wieprzowy, cs: bůček | vepřový bok, ru: свиная грудинка | грудинка, uk: свиняча грудинка | підчеревина | бочок, bg: свински гърди | гърдички | сланинка, el: πανσέτα | πανσετάκια, tr: domuz göbeği, ar: بطن الخنزير, he: בטן חזיר, hi: पोर्क बेली, th: หมูสามชั้น | สามชั้น, vi: ba chỉ | ba rọi | thịt ba chỉ | ba rọi heo | ba chỉ heo | ba chỉ lợn, id: samcan, ms: perut babi, zh: 五花肉 | 五花 | 腩肉 | 三层肉 | 猪腩, ja: 豚バラ | 豚ばら, ko: 삼겹 | 오겹살 | 대패삼겹 | 대패 | 오겹 | 냉삼 | 통삼겹 | 목삼겹 | 벌집삼겹 }
 
 pork loin:
   is: pork
   usda: 167821
   per100g: { kcal: 248, protein: 27.1, carb: 0, fat: 14.7, fibre: 0, sugar: 0, sodium: 59 }
-  names: { en: loin of pork | pork steak | pork loin steak, es: lomo de cerdo | lomo | cinta de lomo, fr: longe de porc, it: lonza | lonza di maiale | arista, de: schweinerücken | schweinesteak | schweinelachs | karree, pt: lombo de porco | lombo suíno | febras | lombo, nl: varkensfilet | varkenslapje | fricandeau, sv: fläskytterfilé | kotlettrad | skinkstek, pl: schab | schabu, cs: vepřová kotleta bez kosti, ru: свиная корейка | карбонад | корейка | эскалоп, uk: свиняча корейка, bg: свинско каре, el: χοιρινό καρέ, tr: domuz filetosu, ar: خاصرة الخنزير, he: מותן חזיר, hi: पोर्क लॉइन, th: สันนอกหมู, vi: thăn heo | thăn lợn, id: has luar babi, ms: pinggang babi, zh: 猪里脊 | 里脊 | 里肌, ja: 豚ロース | ロース, ko: 돼지등심 }
+  names: { en: loin of pork | pork steak | pork loin steak, es: lomo de cerdo | lomo | cinta de lomo, fr: longe de porc, it: lonza | lonza di maiale | arista | lombata di maiale, de: schweinerücken | schweinesteak | schweinelachs | karree, pt: lombo de porco | lombo suíno | febras | lombo, nl: varkensfilet | varkenslapje | fricandeau, sv: fläskytterfilé | kotlettrad | skinkstek, pl: schab | schabu, cs: vepřová kotleta bez kosti, ru: свиная корейка | карбонад | корейка | эскалоп, uk: свиняча корейка, bg: свинско каре | каре, el: χοιρινό καρέ, tr: domuz filetosu, ar: خاصرة الخنزير, he: מותן חזיר, hi: पोर्क लॉइन, th: สันนอกหมู, vi: thăn heo | thăn lợn, id: has luar babi, ms: pinggang babi, zh: 猪里脊 | 里脊 | 里肌, ja: 豚ロース | ロース, ko: 돼지등심 }
 
 pork tenderloin:
   is: pork
@@ -213,13 +213,13 @@ pork chop:
   usda: 22101000
   per100g: { kcal: 183, protein: 27.5, carb: 0, fat: 7.6, fibre: 0, sugar: 0, sodium: 354 }
   serving: 200
-  names: { en: porkchop | pork rack | rack of pork | tomahawk pork chop | pork porterhouse | pork tomahawk | pork t-bone | pork ribeye | berkshire chop | double cut chop, es: chuleta de cerdo | chuleta, fr: côte de porc | côtelette de porc, it: braciola di maiale | braciola, de: schweinekotelett | kotelett, pt: costeleta de porco | bisteca | carré suíno | carré de porco, nl: karbonade | varkenskotelet | karbonaadje | haaskarbonade, sv: fläskkotlett, pl: kotlet z kością, cs: vepřová kotleta | kotleta, ru: свиная отбивная, uk: свиняча відбивна | лоці, bg: свински котлет | свинска пържола, el: χοιρινή μπριζόλα, tr: domuz pirzolası, ar: ريش خنزير, he: צלע חזיר, hi: पोर्क चॉप, th: พอร์คชอป | พอร์คช็อป, vi: cốt lết | sườn cốt lết | cốt lếch | sườn cốt lếch | cotlet, id: potongan babi, ms: cop babi, zh: 猪排 | 猪扒 | 大排, ja: ポークチョップ, ko: 폭찹 }
+  names: { en: porkchop | pork rack | rack of pork | tomahawk pork chop | pork porterhouse | pork tomahawk | pork t-bone | pork ribeye | berkshire chop | double cut chop, es: chuleta de cerdo | chuleta, fr: côte de porc | côtelette de porc, it: braciola di maiale | braciola, de: schweinekotelett | kotelett, pt: costeleta de porco | bisteca | carré suíno | carré de porco, nl: karbonade | varkenskotelet | karbonaadje | haaskarbonade, sv: fläskkotlett, pl: kotlet z kością, cs: vepřová kotleta | kotleta | kotletka, ru: свиная отбивная, uk: свиняча відбивна | лоці, bg: свински котлет | свинска пържола, el: χοιρινή μπριζόλα, tr: domuz pirzolası, ar: ريش خنزير, he: צלע חזיר, hi: पोर्क चॉप, th: พอร์คชอป | พอร์คช็อป, vi: cốt lết | sườn cốt lết | cốt lếch | sườn cốt lếch | cotlet, id: potongan babi, ms: cop babi, zh: 猪排 | 猪扒 | 大排, ja: ポークチョップ, ko: 폭찹 }
 
 pork shoulder:
   is: pork
   usda: 167844
   per100g: { kcal: 292, protein: 23.3, carb: 0, fat: 21.4, fibre: 0, sugar: 0, sodium: 68 }
-  names: { en: pork butt | boston butt | shoulder of pork | pork leg | leg of pork, es: paleta de cerdo | lacón | maciza | cabecero, fr: épaule de porc | palette de porc, it: spalla di maiale, de: schweineschulter, sv: fläskbog | grisbog | picnicbog, pl: łopatka, cs: vepřová plec | plec | výpečky | vepřové výpečky, ru: свиная лопатка, zh: 前腿肉, ko: 앞다리살 | 앞다리 | 뒷다리 | 뒷다리살, bg: свинска плешка, nl: varkensschouder }
+  names: { en: pork butt | boston butt | shoulder of pork | pork leg | leg of pork, es: paleta de cerdo | lacón | maciza | cabecero, fr: épaule de porc | palette de porc, it: spalla di maiale, de: schweineschulter | schulter, sv: fläskbog | grisbog | picnicbog, pl: łopatka, cs: vepřová plec | plec | výpečky | vepřové výpečky | vrabec | vrabci | plecko, ru: свиная лопатка, zh: 前腿肉, ko: 앞다리살 | 앞다리 | 뒷다리 | 뒷다리살, bg: свинска плешка, nl: varkensschouder, pt: pernil, uk: лопатка }
 
 pork neck:
   is: pork
@@ -227,7 +227,7 @@ pork neck:
   nearest: true
   per100g: { kcal: 247, protein: 25.9, carb: 0, fat: 15.1, fibre: 0, sugar: 0, sodium: 317 }
   serving: 170
-  names: { en: pork collar | pork scotch | presa | pluma | secreto, es: secreto | presa ibérica | pluma ibérica | secreto ibérico | bondiola | lagarto ibérico | presa | pluma | lagarto | abanico, fr: échine | araignée de porc, it: coppa di maiale, de: schweinenacken | nackensteak | schopf | halsgrat | schweinekamm | schopfbraten | kammsteak | halssteak, pt: cachaço | secretos | plumas, nl: procureur, sv: karré | fläskkarré, pl: karkówka | karczek, cs: krkovice | krkovička, ru: свиная шея | шейка | свиной шеи | ошеек, uk: ошийок | свиняча шия, bg: свински врат | вратна пържола | врат | вратна | св врат, el: χοιρινός λαιμός, tr: domuz boynu, ar: رقبة خنزير, he: צוואר חזיר, hi: पोर्क नेक, th: คอหมู | สันคอ | สันคอหมู, vi: nạc vai | nạc dăm, id: kapsim, ms: leher babi, zh: 梅花肉 | 猪颈肉 | 松阪猪 | 梅肉, ja: 豚肩ロース, ko: 목살 | 항정살 | 갈매기살 | 가브리살 | 항정 }
+  names: { en: pork collar | pork scotch | presa | pluma | secreto, es: secreto | presa ibérica | pluma ibérica | secreto ibérico | bondiola | lagarto ibérico | presa | pluma | lagarto | abanico, fr: échine | araignée de porc, it: coppa di maiale, de: schweinenacken | nackensteak | schopf | halsgrat | schweinekamm | schopfbraten | kammsteak | halssteak | schweinehals | nacken | kamm, pt: cachaço | secretos | plumas | suã | pescoço, nl: procureur, sv: karré | fläskkarré, pl: karkówka | karczek, cs: krkovice | krkovička, ru: свиная шея | шейка | свиной шеи | ошеек | шея, uk: ошийок | свиняча шия, bg: свински врат | вратна пържола | врат | вратна | св врат, el: χοιρινός λαιμός, tr: domuz boynu, ar: رقبة خنزير, he: צוואר חזיר, hi: पोर्क नेक, th: คอหมู | สันคอ | สันคอหมู, vi: nạc vai | nạc dăm, id: kapsim, ms: leher babi, zh: 梅花肉 | 猪颈肉 | 松阪猪 | 梅肉, ja: 豚肩ロース, ko: 목살 | 항정살 | 갈매기살 | 가브리살 | 항정 }
 
 pork cheek:
   is: pork
@@ -241,7 +241,7 @@ pork ribs:
   usda: 169178
   per100g: { kcal: 361, protein: 20.9, carb: 0, fat: 30.9, fibre: 0, sugar: 0, sodium: 91 }
   serving: 220
-  names: { en: ribs | spare ribs | spareribs | back ribs | riblets | country style ribs | pork riblets | costine | pork wings | pig wings | spare rib, es: costillas | costillar | costilla | costillas de cerdo, fr: travers de porc | côtes levées | travers, it: costine | costolette di maiale | puntine | rosticciana | rostinciana | spuntature, de: rippchen | spareribs | schälrippchen | ripperl, pt: costelinha | entrecosto | piano de porco | costela, nl: spareribs | ribbetjes | krabbetjes, sv: revbensspjäll | revben | kamben | kamspjäll | tjocka revben, pl: żeberka | żeberko, cs: žebra | žebírka, ru: рёбра | рёбрышки | свиные рёбра, uk: ребра | реберця, bg: ребра | ребърца | свински ребра, el: χοιρινά παϊδάκια, tr: domuz kaburga, ar: أضلاع الخنزير, he: ספריבס, hi: पोर्क रिब्स, th: ซี่โครงหมู | ซี่โครง | กระดูกหมู | ซี่โครงอ่อน, vi: sườn | sườn heo | sườn non | sườn cây | sườn sụn | sườn cọng | sườn que | sườn lợn | sườn tảng, id: iga babi | baikut, ms: rusuk babi, zh: 排骨 | 小排 | 肋排 | 猪肋排 | 子排 | 肉排 | 仔排 | 唐排 | 腩排 | 肉骨 | 一字骨 | 镇江骨 | 无锡骨 | 香槟骨 | 肉排骨 | 寸骨, ja: スペアリブ | ソーキ | 豚カルビ, ko: 등갈비 | 돈갈비 | 쪽갈비 | 바베큐립 }
+  names: { en: ribs | spare ribs | spareribs | back ribs | riblets | country style ribs | pork riblets | costine | pork wings | pig wings | spare rib, es: costillas | costillar | costilla | costillas de cerdo, fr: travers de porc | côtes levées | travers, it: costine | costolette di maiale | puntine | rosticciana | rostinciana | spuntature | carré, de: rippchen | spareribs | schälrippchen | ripperl | rippe, pt: costelinha | entrecosto | piano de porco | costela, nl: spareribs | ribbetjes | krabbetjes, sv: revbensspjäll | revben | kamben | kamspjäll | tjocka revben, pl: żeberka | żeberko, cs: žebra | žebírka, ru: рёбра | рёбрышки | свиные рёбра, uk: ребра | реберця, bg: ребра | ребърца | свински ребра, el: χοιρινά παϊδάκια, tr: domuz kaburga, ar: أضلاع الخنزير, he: ספריבס, hi: पोर्क रिब्स, th: ซี่โครงหมู | ซี่โครง | กระดูกหมู | ซี่โครงอ่อน, vi: sườn | sườn heo | sườn non | sườn cây | sườn sụn | sườn cọng | sườn que | sườn lợn | sườn tảng, id: iga babi | baikut, ms: rusuk babi, zh: 排骨 | 小排 | 肋排 | 猪肋排 | 子排 | 肉排 | 仔排 | 唐排 | 腩排 | 肉骨 | 一字骨 | 镇江骨 | 无锡骨 | 香槟骨 | 肉排骨 | 寸骨, ja: スペアリブ | ソーキ | 豚カルビ, ko: 등갈비 | 돈갈비 | 쪽갈비 | 바베큐립 }
 
 pork bone:
   is: pork
@@ -261,7 +261,7 @@ pig trotter:
   is: pork
   usda: 22707010
   per100g: { kcal: 236, protein: 21.8, carb: 0, fat: 15.9, fibre: 0, sugar: 0, sodium: 380 }
-  names: { en: trotter | pig's trotter | pig feet | pig's feet | pork feet | pork trotter, es: manitas de cerdo | manitas, fr: pied de porc | pied de cochon, de: schweinefüße, pt: pezinhos, vi: móng giò | móng | móng heo | khoanh giò | giò móng | chân giò heo | bắp giò | dựng heo, zh: 猪蹄 | 猪手 | 猪脚 | 蹄花 | 蹄 | 美容蹄 | 牛蹄 | 羊蹄, ja: 豚足 | てびち, ko: 돼지족, th: คากิ, pl: nóżki, bg: свински крачета | крачета }
+  names: { en: trotter | pig's trotter | pig feet | pig's feet | pork feet | pork trotter, es: manitas de cerdo | manitas, fr: pied de porc | pied de cochon, de: schweinefüße, pt: pezinhos | pé de porco, vi: móng giò | móng | móng heo | khoanh giò | giò móng | chân giò heo | bắp giò | dựng heo, zh: 猪蹄 | 猪手 | 猪脚 | 蹄花 | 蹄 | 美容蹄 | 牛蹄 | 羊蹄, ja: 豚足 | てびち, ko: 돼지족, th: คากิ, pl: nóżki, bg: свински крачета | крачета }
 
 pig ear:
   is: pork
@@ -277,7 +277,7 @@ pork rind:
   per100g: { kcal: 544, protein: 61.3, carb: 0, fat: 31.3, fibre: 0, sugar: 0, sodium: 1818 }
   role: topping
   serving: 20
-  names: { en: crackling | pork crackling | pork scratchings | pork skin | cracklins | chicharrón | chicharon | cracklings | cracklin | scratchings | pork puffs | gratons, es: cortezas de cerdo | cueritos, fr: couenne | grattons, it: cotenna | ciccioli | cotiche | cicoli, de: grieben | grammeln, pt: couratos | pele de porco | torresmo | pururuca, nl: kaantjes, sv: fläsksvål, pl: skwarki | skwarkami | okrasa | okraszone | omasta, cs: škvarky, ru: шкварки, uk: шкварки, bg: пръжки, el: χοιρινή πέτσα, tr: domuz derisi, ar: جلد الخنزير, he: עור חזיר, hi: पोर्क रिंड, th: แคบหมู | หนังหมู | กากหมู | แคปหมู, vi: bì | da heo | tóp mỡ, id: kulit babi, ms: kulit babi, zh: 猪皮 | 油渣 | 肉皮, ja: 豚皮, ko: 돼지껍데기 | 껍데기 }
+  names: { en: crackling | pork crackling | pork scratchings | pork skin | cracklins | chicharrón | chicharon | cracklings | cracklin | scratchings | pork puffs | gratons, es: cortezas de cerdo | cueritos, fr: couenne | grattons, it: cotenna | ciccioli | cotiche | cicoli, de: grieben | grammeln | schwarte, pt: couratos | pele de porco | torresmo | pururuca, nl: kaantjes | zwoerd, sv: fläsksvål | svål, pl: skwarki | skwarkami | okrasa | okraszone | omasta, cs: škvarky, ru: шкварки, uk: шкварки, bg: пръжки, el: χοιρινή πέτσα, tr: domuz derisi, ar: جلد الخنزير, he: עור חזיר, hi: पोर्क रिंड, th: แคบหมู | หนังหมู | กากหมู | แคปหมู, vi: bì | da heo | tóp mỡ, id: kulit babi, ms: kulit babi, zh: 猪皮 | 油渣 | 肉皮, ja: 豚皮, ko: 돼지껍데기 | 껍데기 }
 
 suckling pig:
   is: pork
@@ -285,7 +285,7 @@ suckling pig:
   nearest: true
   per100g: { kcal: 273, protein: 26.8, carb: 0, fat: 17.6, fibre: 0, sugar: 0, sodium: 60 }
   serving: 200
-  names: { en: piglet | sucking pig, es: cochinillo | cochifrito, fr: cochon de lait | porcelet, it: maialino | maialino da latte, de: spanferkel | milchferkel | ferkel, pt: leitão, nl: speenvarken, sv: spädgris, pl: prosię, cs: sele, ru: поросёнок | молочный поросёнок, uk: молочне порося, bg: прасенце, el: γουρουνόπουλο, tr: süt domuzu, ar: خنزير رضيع, he: חזרזיר, hi: सकलिंग पिग, th: หมูหัน, vi: heo sữa | lợn sữa, id: anak babi, ms: anak babi, zh: 乳猪, ja: 子豚, ko: 애저 }
+  names: { en: piglet | sucking pig, es: cochinillo | cochifrito, fr: cochon de lait | porcelet, it: maialino | maialino da latte, de: spanferkel | milchferkel | ferkel, pt: leitão, nl: speenvarken, sv: spädgris, pl: prosię, cs: sele | selečí, ru: поросёнок | молочный поросёнок, uk: молочне порося, bg: прасенце, el: γουρουνόπουλο, tr: süt domuzu, ar: خنزير رضيع, he: חזרזיר, hi: सकलिंग पिग, th: หมูหัน, vi: heo sữa | lợn sữa, id: anak babi, ms: anak babi, zh: 乳猪, ja: 子豚, ko: 애저 }
 
 lamb:
   is: red meat
@@ -305,7 +305,7 @@ lamb chop:
   usda: 23101000
   per100g: { kcal: 264, protein: 27.4, carb: 0, fat: 16.3, fibre: 0, sugar: 0, sodium: 387 }
   serving: 170
-  names: { en: lamb cutlet | rack of lamb | lamb rack | mutton chop | barnsley chop | lamb lollipops | lollipop chops | lamb pops, es: chuletas de cordero | chuletillas, fr: côtelettes d'agneau | carré d'agneau, it: costolette d'agnello | carré d'agnello, de: lammkotelett | lammkarree | lammkrone, pt: costeletas de borrego | carré de cordeiro, nl: lamskotelet | lamsrack, sv: lammkotlett | lammracks, pl: kotleciki jagnięce | comber jagnięcy, cs: jehněčí kotletky, ru: каре ягнёнка, uk: каре ягняти, bg: агнешки котлети, el: παϊδάκια, tr: pirzola | kuzu pirzola | kalem pirzola, ar: ريش | ريش غنم | كستليتة, he: צלעות טלה | צלעות כבש, hi: लैम्ब चॉप | मटन चॉप, th: ซี่โครงแกะ, vi: sườn cừu, id: iga domba, ms: rusuk kambing, zh: 羊排 | 羊扒 | 羊架, ja: ラムチョップ, ko: 양갈비 }
+  names: { en: lamb cutlet | rack of lamb | lamb rack | mutton chop | barnsley chop | lamb lollipops | lollipop chops | lamb pops, es: chuletas de cordero | chuletillas, fr: côtelettes d'agneau | carré d'agneau, it: costolette d'agnello | carré d'agnello | costoletta di agnello, de: lammkotelett | lammkarree | lammkrone, pt: costeletas de borrego | carré de cordeiro, nl: lamskotelet | lamsrack, sv: lammkotlett | lammracks, pl: kotleciki jagnięce | comber jagnięcy, cs: jehněčí kotletky, ru: каре ягнёнка, uk: каре ягняти, bg: агнешки котлети, el: παϊδάκια, tr: pirzola | kuzu pirzola | kalem pirzola, ar: ريش | ريش غنم | كستليتة, he: צלעות טלה | צלעות כבש, hi: लैम्ब चॉप | मटन चॉप, th: ซี่โครงแกะ, vi: sườn cừu, id: iga domba, ms: rusuk kambing, zh: 羊排 | 羊扒 | 羊架, ja: ラムチョップ, ko: 양갈비 }
 
 lamb shank:
   is: lamb
@@ -351,7 +351,7 @@ venison:
   is: game
   usda: 23321000
   per100g: { kcal: 167, protein: 28.1, carb: 0, fat: 5.3, fibre: 0, sugar: 0, sodium: 374 }
-  names: { en: deer | roe deer | red deer | elk | moose | reindeer | caribou | antelope | springbok | kudu | muntjac | fallow | fallow deer | sika | cervena | nilgai | haunch | backstrap | axis deer, es: venado | ciervo | corzo, fr: cerf | chevreuil | biche | venaison | noisette de chevreuil, it: cervo | capriolo | daino, de: hirsch | reh | gams | rehnüsschen, pt: veado, nl: hert | herten | ree, sv: hjort | rådjur | älg | renkött | renfilé | renytterfilé | reninnanlår | renstek | renkalv | souvas | suovas | hjortskav | älgskav | renhjärta, pl: jeleń | sarnina | sarna, cs: jelení | srnčí | dančí, ru: оленина | олень | косуля | лосятина | марал | лось | лося, uk: оленина | козуля, bg: еленско | сърнешко, el: ελάφι, tr: geyik, ar: غزال, he: בשר צבי, hi: हिरण का मांस, th: กวาง, vi: nai | hươu, id: rusa, ms: rusa, zh: 鹿肉, ja: 鹿 | 鹿肉 | エゾシカ, ko: 사슴고기 }
+  names: { en: deer | roe deer | red deer | elk | moose | reindeer | caribou | antelope | springbok | kudu | muntjac | fallow | fallow deer | sika | cervena | nilgai | haunch | backstrap | axis deer, es: venado | ciervo | corzo, fr: cerf | chevreuil | biche | venaison | noisette de chevreuil, it: cervo | capriolo | daino, de: hirsch | reh | gams | rehnüsschen, pt: veado, nl: hert | herten | ree, sv: hjort | rådjur | älg | renkött | renfilé | renytterfilé | reninnanlår | renstek | renkalv | souvas | suovas | hjortskav | älgskav | renhjärta, pl: jeleń | sarnina | sarna, cs: jelení | srnčí | dančí | daněk | daňka, ru: оленина | олень | косуля | лосятина | марал | лось | лося, uk: оленина | козуля | оленятина, bg: еленско | сърнешко | елен, el: ελάφι, tr: geyik, ar: غزال, he: בשר צבי, hi: हिरण का मांस, th: กวาง, vi: nai | hươu, id: rusa, ms: rusa, zh: 鹿肉, ja: 鹿 | 鹿肉 | エゾシカ, ko: 사슴고기 }
 
 wild boar:
   is: pork
@@ -375,7 +375,7 @@ horse meat:
   is: red meat
   usda: 175087
   per100g: { kcal: 175, protein: 28.1, carb: 0, fat: 6.1, fibre: 0, sugar: 0, sodium: 55 }
-  names: { en: horse | horsemeat | donkey, es: caballo | potro, fr: viande de cheval, it: cavallo | asino | puledro | pastissada | sfilacci | pezzetti di cavallo, de: pferdefleisch, nl: paardenvlees, ru: конина | казы, vi: thịt ngựa, zh: 马肉, ja: 馬肉 | 桜肉, ko: 말고기 }
+  names: { en: horse | horsemeat | donkey, es: caballo | potro, fr: viande de cheval, it: cavallo | asino | puledro | pastissada | sfilacci | pezzetti di cavallo, de: pferdefleisch, nl: paardenvlees, ru: конина | казы, vi: thịt ngựa, zh: 马肉, ja: 馬肉 | 桜肉, ko: 말고기, sv: häst }
 
 kangaroo:
   is: game

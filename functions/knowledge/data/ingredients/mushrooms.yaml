@@ -6,7 +6,7 @@ mushroom:
   tags: [fodmap]
   role: vegetable
   serving: 60
-  names: { en: wild mushroom | mixed mushrooms | forest mushroom | funghi | fungi | shroom | kinoko | khumb | lion's mane | lobster mushroom | chicken of the woods | huitlacoche | kumbh | cinnamon cap | blue foot | blewit | mousseron | st george's mushroom | yellowfoot | trompette | trompettes de la mort | pied de mouton | cauliflower mushroom | candy cap | puffball | pom pom mushroom | foraged mushrooms | shrooms | mush | mushies | porcino | chiodini | cardoncelli | pioppino | hon shimeji | kennett square, es: setas | hongos | seta | perretxikos | níscalos | rovellons | gurumelos | senderuelas | amanita, fr: champignon | champignons | mousseron | forestier, it: funghi | fungo | ovoli | pioppini | prugnoli | galletti, de: pilz | pilze | schwammerl | waldpilze, pt: cogumelo | cogumelos, nl: paddenstoel | paddenstoelen | paddestoelen, sv: svamp | trumpetsvamp | skogssvamp | taggsvamp | fårticka, pl: grzyby | grzybowy | grzybami | grzybki | kanie | kania, cs: houby | houbový | houbami | bedla | bedly | klouzky, ru: гриб | грибы | грибной | подосиновики | подберёзовики | грибочки, uk: гриби | грибний, bg: гъби | гъбен | гъба, el: μανιτάρι | μανιτάρια, tr: mantar | mantarlı, ar: فطر | مشروم | عيش الغراب, he: פטריות | פטרייה, hi: मशरूम | खुंभ, th: เห็ด | เห็ดเผาะ | เห็ดโคน | เห็ดรวม, vi: nấm | nấm mối | nấm tràm | nấm linh chi | nấm tươi, id: jamur | jamur kancing segar, ms: cendawan | kulat, zh: 蘑菇 | 菇 | 菌 | 菌菇 | 野菌 | 杂菌 | 蕈 | 鸡枞 | 猴头菇 | 鸡腿菇 | 什菇 | 杂菇 | 山菌 | 鹿茸菇 | 蘑 | 珍菌 | 山珍 | 鸡纵菌 | 栗蘑 | 干巴菌 | 虎掌菌 | 红菇 | 见手青 | 百菇, ja: きのこ | キノコ | 茸 | なめたけ | 木の子, ko: 버섯 | 머쉬룸 | 머시룸 | 능이 | 송이 | 만가닥 | 능이버섯 | 백만송이 | 풍기 | 싸리버섯 | 노루궁뎅이버섯 }
+  names: { en: wild mushroom | mixed mushrooms | forest mushroom | funghi | fungi | shroom | kinoko | khumb | lion's mane | lobster mushroom | chicken of the woods | huitlacoche | kumbh | cinnamon cap | blue foot | blewit | mousseron | st george's mushroom | yellowfoot | trompette | trompettes de la mort | pied de mouton | cauliflower mushroom | candy cap | puffball | pom pom mushroom | foraged mushrooms | shrooms | mush | mushies | porcino | chiodini | cardoncelli | pioppino | hon shimeji | kennett square, es: setas | hongos | seta | perretxikos | níscalos | rovellons | gurumelos | senderuelas | amanita, fr: champignon | champignons | mousseron | forestier, it: funghi | fungo | ovoli | pioppini | prugnoli | galletti, de: pilz | pilze | schwammerl | waldpilze, pt: cogumelo | cogumelos, nl: paddenstoel | paddenstoelen | paddestoelen | bospaddenstoel, sv: svamp | trumpetsvamp | skogssvamp | taggsvamp | fårticka, pl: grzyby | grzybowy | grzybami | grzybki | kanie | kania, cs: houby | houbový | houbami | bedla | bedly | klouzky, ru: гриб | грибы | грибной | подосиновики | подберёзовики | грибочки, uk: гриби | грибний, bg: гъби | гъбен | гъба, el: μανιτάρι | μανιτάρια, tr: mantar | mantarlı, ar: فطر | مشروم | عيش الغراب, he: פטריות | פטרייה, hi: मशरूम | खुंभ, th: เห็ด | เห็ดเผาะ | เห็ดโคน | เห็ดรวม, vi: nấm | nấm mối | nấm tràm | nấm linh chi | nấm tươi, id: jamur | jamur kancing segar, ms: cendawan | kulat, zh: 蘑菇 | 菇 | 菌 | 菌菇 | 野菌 | 杂菌 | 蕈 | 鸡枞 | 猴头菇 | 鸡腿菇 | 什菇 | 杂菇 | 山菌 | 鹿茸菇 | 蘑 | 珍菌 | 山珍 | 鸡纵菌 | 栗蘑 | 干巴菌 | 虎掌菌 | 红菇 | 见手青 | 百菇, ja: きのこ | キノコ | 茸 | なめたけ | 木の子, ko: 버섯 | 머쉬룸 | 머시룸 | 능이 | 송이 | 만가닥 | 능이버섯 | 백만송이 | 풍기 | 싸리버섯 | 노루궁뎅이버섯 }
 
 button mushroom:
   is: mushroom
@@ -60,7 +60,7 @@ maitake:
   is: mushroom
   usda: 169403
   per100g: { kcal: 31, protein: 1.9, carb: 7, fat: 0.2, fibre: 2.7, sugar: 2.1, sodium: 1 }
-  names: { en: hen of the woods, zh: 舞茸, ja: 舞茸 | まいたけ | マイタケ }
+  names: { en: hen of the woods, zh: 舞茸, ja: 舞茸 | まいたけ | マイタケ, nl: eikhaas }
 
 matsutake:
   is: mushroom
@@ -82,7 +82,7 @@ wood ear:
   usda: 169237
   per100g: { kcal: 25, protein: 0.5, carb: 6.8, fat: 0, fibre: 0, sugar: 0, sodium: 9 }
   serving: 30
-  names: { en: black fungus | cloud ear | kikurage | wood ear mushroom | fungus, fr: champignons noirs, de: mu-err, pl: grzyby mun, cs: jidášovo ucho | černé houby | čínské houby, ru: древесные грибы, th: เห็ดหูหนู, vi: mộc nhĩ | nấm mèo, id: jamur kuping, zh: 木耳 | 黑木耳 | 云耳 | 石耳 | 地皮菜 | 秋耳 | 双耳, ja: きくらげ | キクラゲ | 木耳, ko: 목이버섯 | 목이 }
+  names: { en: black fungus | cloud ear | kikurage | wood ear mushroom | fungus, fr: champignons noirs, de: mu-err, pl: grzyby mun, cs: jidášovo ucho | černé houby | čínské houby, ru: древесные грибы, th: เห็ดหูหนู, vi: mộc nhĩ | nấm mèo, id: jamur kuping, zh: 木耳 | 黑木耳 | 云耳 | 石耳 | 地皮菜 | 秋耳 | 双耳, ja: きくらげ | キクラゲ | 木耳, ko: 목이버섯 | 목이, nl: judasoor | boomoortjes }
 
 porcini:
   is: mushroom
@@ -97,14 +97,14 @@ chanterelle:
   usda: 168422
   per100g: { kcal: 32, protein: 1.5, carb: 6.9, fat: 0.5, fibre: 3.8, sugar: 1.2, sodium: 9 }
   serving: 50
-  names: { en: girolle | black trumpet, es: rebozuelo | níscalo | trompeta de la muerte | trompetas, fr: girolle | chanterelle | trompette de la mort, it: finferli | gallinacci, de: pfifferling | pfifferlinge | eierschwammerl | eierschwämmli, pt: cantarelos, nl: cantharel, sv: kantarell | trattkantarell, pl: kurki | kurkowy | kurkami, cs: lišky | liškový, ru: лисички, uk: лисички, bg: пачи крак, el: κανθαρέλες, tr: kazayağı mantarı, ar: فطر شانتريل, he: שנטרל, hi: शैंटरेल, th: เห็ดชานเทอเรล, vi: nấm mồng gà, id: jamur chanterelle, ms: cendawan chanterelle, zh: 鸡油菌, ja: ジロール茸 | アンズタケ, ko: 꾀꼬리버섯 }
+  names: { en: girolle | black trumpet, es: rebozuelo | níscalo | trompeta de la muerte | trompetas, fr: girolle | chanterelle | trompette de la mort, it: finferli | gallinacci, de: pfifferling | pfifferlinge | eierschwammerl | eierschwämmli | reherl, pt: cantarelos, nl: cantharel, sv: kantarell | trattkantarell, pl: kurki | kurkowy | kurkami, cs: lišky | liškový, ru: лисички, uk: лисички, bg: пачи крак, el: κανθαρέλες, tr: kazayağı mantarı, ar: فطر شانتريل, he: שנטרל, hi: शैंटरेल, th: เห็ดชานเทอเรล, vi: nấm mồng gà, id: jamur chanterelle, ms: cendawan chanterelle, zh: 鸡油菌, ja: ジロール茸 | アンズタケ, ko: 꾀꼬리버섯 }
 
 morel:
   is: mushroom
   usda: 168423
   per100g: { kcal: 31, protein: 3.1, carb: 5.1, fat: 0.6, fibre: 2.8, sugar: 0.6, sodium: 21 }
   serving: 25
-  names: { en: gucchi | morille, es: colmenilla, fr: morille, it: spugnole, de: morchel, sv: murkla, pl: smardze, ru: сморчки, zh: 羊肚菌, nl: morielje | morieljes, bg: смръчкули, cs: smrže }
+  names: { en: gucchi | morille, es: colmenilla, fr: morille, it: spugnole, de: morchel, sv: murkla, pl: smardze, ru: сморчки, zh: 羊肚菌, nl: morielje | morieljes, bg: смръчкули, cs: smrže | smrž }
 
 honey fungus:
   is: mushroom
@@ -120,7 +120,7 @@ truffle:
   per100g: { kcal: 31, protein: 3.1, carb: 5.1, fat: 0.6, fibre: 2.8, sugar: 0.6, sodium: 21 }
   role: topping
   serving: 4
-  names: { en: black truffle | white truffle | summer truffle | truffled | tartufo nero | perigord truffle | burgundy truffle | winter truffle | alba truffle | tartufata | truffle paste, es: trufa | trufado, fr: truffe | truffé, it: tartufo | tartufato | scorzone, de: trüffel, pt: trufa | trufado, nl: truffel, sv: tryffel, pl: trufla | truflowy, cs: lanýž | lanýžový, ru: трюфель | трюфельный, uk: трюфель | трюфельний, bg: трюфел | трюфелова паста, el: τρούφα, tr: trüf, ar: كمأة | ترافل | فقع, he: כמהין, hi: ट्रफल, th: ทรัฟเฟิล, vi: nấm cục | nấm truffle, id: jamur truffle, ms: trufel, zh: 松露 | 黑松露, ja: トリュフ, ko: 트러플 | 송로버섯 | 트뤼프 }
+  names: { en: black truffle | white truffle | summer truffle | truffled | tartufo nero | perigord truffle | burgundy truffle | winter truffle | alba truffle | tartufata | truffle paste, es: trufa | trufado, fr: truffe | truffé, it: tartufo | tartufato | scorzone, de: trüffel | getrüffelt, pt: trufa | trufado, nl: truffel, sv: tryffel, pl: trufla | truflowy, cs: lanýž | lanýžový, ru: трюфель | трюфельный, uk: трюфель | трюфельний, bg: трюфел | трюфелова паста, el: τρούφα, tr: trüf, ar: كمأة | ترافل | فقع, he: כמהין, hi: ट्रफल, th: ทรัฟเฟิล, vi: nấm cục | nấm truffle, id: jamur truffle, ms: trufel, zh: 松露 | 黑松露, ja: トリュフ, ko: 트러플 | 송로버섯 | 트뤼프 }
 
 bamboo fungus:
   is: mushroom

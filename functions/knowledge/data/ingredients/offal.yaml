@@ -71,7 +71,7 @@ tripe:
   is: offal
   usda: 25170110
   per100g: { kcal: 89, protein: 12.6, carb: 0, fat: 3.9, fibre: 0, sugar: 0, sodium: 425 }
-  names: { en: beef tripe | honeycomb tripe | omasum | book tripe, es: tripa | pancita, fr: tripes | gras-double | pieds paquets | pieds et paquets | tripoux | tripous, it: trippa, de: kutteln | pansen, pt: tripas | bucho, nl: pens, sv: komage, pl: żołądek wołowy, cs: dršťky, ru: рубец | требуха, uk: рубець, bg: шкембе, el: κοιλιά μοσχαρίσια, tr: işkembe, ar: كرشة, he: קיבת בקר, hi: ओझरी, th: ผ้าขี้ริ้ว | สไบนาง, vi: sách | lá sách | tổ ong | khăn lông | xách bò, id: babat | iso, ms: perut | babat, zh: 毛肚 | 牛肚 | 百叶 | 金钱肚 | 肚丝 | 肚 | 散丹 | 柏叶 | 牛柏叶 | 千层肚 | 肚片, ja: ミノ | センマイ | ハチノス | トリッパ | ギアラ | 上ミノ, ko: 천엽 | 양곱창 | 양깃머리 | 특양 | 소양 | 양곰탕 | 깐양 | 벌집양 }
+  names: { en: beef tripe | honeycomb tripe | omasum | book tripe, es: tripa | pancita, fr: tripes | gras-double | pieds paquets | pieds et paquets | tripoux | tripous, it: trippa, de: kutteln | pansen, pt: tripas | bucho, nl: pens, sv: komage, pl: żołądek wołowy, cs: dršťky | držky, ru: рубец | требуха, uk: рубець, bg: шкембе, el: κοιλιά μοσχαρίσια, tr: işkembe, ar: كرشة, he: קיבת בקר, hi: ओझरी, th: ผ้าขี้ริ้ว | สไบนาง, vi: sách | lá sách | tổ ong | khăn lông | xách bò, id: babat | iso, ms: perut | babat, zh: 毛肚 | 牛肚 | 百叶 | 金钱肚 | 肚丝 | 肚 | 散丹 | 柏叶 | 牛柏叶 | 千层肚 | 肚片, ja: ミノ | センマイ | ハチノス | トリッパ | ギアラ | 上ミノ, ko: 천엽 | 양곱창 | 양깃머리 | 특양 | 소양 | 양곰탕 | 깐양 | 벌집양 }
 
 pork stomach:
   is: pork

@@ -86,7 +86,7 @@ penne:
   usda: 169751
   nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: penne rigate | pennette | mostaccioli | pennoni, es: penne, fr: penne, it: penne | pennette, de: penne, pt: penne, nl: penne, sv: penne, pl: penne, cs: penne, ru: пенне, uk: пенне, bg: пене, el: πένες | πέννες, tr: kalem makarna | penne, ar: بيني | بنه | بينا, he: פנה, hi: पेने, th: เพนเน่, vi: nui ống, id: penne, ms: penne, zh: 笔管面 | 斜管面 | 长通粉, ja: ペンネ, ko: 펜네 }
+  names: { en: penne rigate | pennette | mostaccioli | pennoni, es: penne, fr: penne, it: penne | pennette, de: penne | rigati | röhrennudeln, pt: penne, nl: penne, sv: penne, pl: penne, cs: penne, ru: пенне, uk: пенне, bg: пене, el: πένες | πέννες, tr: kalem makarna | penne, ar: بيني | بنه | بينا, he: פנה, hi: पेने, th: เพนเน่, vi: nui ống, id: penne, ms: penne, zh: 笔管面 | 斜管面 | 长通粉, ja: ペンネ, ko: 펜네 }
 
 rigatoni:
   is: pasta
@@ -100,14 +100,14 @@ macaroni:
   usda: 169751
   nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: maccheroni | elbow macaroni | elbow pasta | cavatappi | maccheroncini, es: macarrones | coditos, fr: coquillettes | macaronis, it: maccheroni, de: makkaroni | hörnli | hörnchennudeln, pt: cotovelinhos, nl: macaroni, sv: makaroner, pl: kolanka | rurki makaronowe, cs: kolínka | makarony, ru: рожки, uk: ріжки, bg: макарони, el: κοφτό μακαρονάκι, tr: boru makarna | dirsek makarna, ar: مكرونة كوع, he: מקרוני, hi: मैकरोनी, th: มักกะโรนี, vi: nui, id: makaroni, ms: makaroni, zh: 通心粉 | 通粉 | 通心面, ja: マカロニ, ko: 마카로니 }
+  names: { en: maccheroni | elbow macaroni | elbow pasta | cavatappi | maccheroncini, es: macarrones | coditos, fr: coquillettes | macaronis, it: maccheroni, de: makkaroni | hörnli | hörnchennudeln | maccaroni | nudelhörnchen, pt: cotovelinhos, nl: macaroni, sv: makaroner, pl: kolanka | rurki makaronowe, cs: kolínka | makarony, ru: рожки, uk: ріжки, bg: макарони, el: κοφτό μακαρονάκι, tr: boru makarna | dirsek makarna, ar: مكرونة كوع, he: מקרוני, hi: मैकरोनी, th: มักกะโรนี, vi: nui, id: makaroni, ms: makaroni, zh: 通心粉 | 通粉 | 通心面, ja: マカロニ, ko: 마카로니 }
 
 fusilli:
   is: pasta
   usda: 169751
   nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: rotini | spirali | spirelli | gemelli | pasta spirals | radiatori | campanelle | gigli | rotelle, es: espirales | tornillos | tirabuzones, fr: torsades, it: fusilli, de: spirelli | spiralnudeln | spiralen, pt: parafuso, nl: fusilli, sv: pastaskruvar, pl: świderki, cs: vřetena, ru: фузилли, uk: фузілі, bg: фузили, el: βίδες, tr: burgu makarna, ar: فوسيلي, he: פוזילי, hi: फुसिली, th: ฟูซิลลี, vi: nui xoắn, id: fusilli, ms: fusilli, zh: 螺旋面, ja: フジッリ, ko: 푸실리 }
+  names: { en: rotini | spirali | spirelli | gemelli | pasta spirals | radiatori | campanelle | gigli | rotelle, es: espirales | tornillos | tirabuzones, fr: torsades, it: fusilli, de: spirelli | spiralnudeln | spiralen | eliche | fussili | ringelnudeln | zopfnudeln | boccolotti, pt: parafuso, nl: fusilli, sv: pastaskruvar, pl: świderki, cs: vřetena, ru: фузилли, uk: фузілі, bg: фузили, el: βίδες, tr: burgu makarna, ar: فوسيلي, he: פוזילי, hi: फुसिली, th: ฟูซิลลี, vi: nui xoắn, id: fusilli, ms: fusilli, zh: 螺旋面, ja: フジッリ, ko: 푸실리 }
 
 farfalle:
   is: pasta
@@ -178,7 +178,7 @@ orzo:
   nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 170
-  names: { en: risoni | kritharaki, fr: langues d'oiseau, it: risoni, de: kritharaki, ru: орзо, el: κριθαράκι | κριθαρότο | κριθαρώτο, tr: arpa şehriye, ar: لسان العصفور | لسان عصفور, bg: критараки }
+  names: { en: risoni | kritharaki, fr: langues d'oiseau, it: risoni, de: kritharaki | risone, ru: орзо, el: κριθαράκι | κριθαρότο | κριθαρώτο, tr: arpa şehriye, ar: لسان العصفور | لسان عصفور, bg: критараки }
 
 fregola:
   is: pasta
@@ -208,7 +208,7 @@ fettuccine:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: fettuccini | fettucine | fettucini, es: fetuchini, fr: fettuccine, it: fettuccine, de: fettuccine, pt: fettuccine, nl: fettuccine, sv: fettuccine, pl: fettuccine, cs: fettuccine, ru: фетучини | феттучини, uk: фетучіні, bg: фетучини, el: φετουτσίνι, tr: fettucini, ar: فيتوتشيني | فوتشيني | فوتوتشيني | فيتوشيني, he: פטוצ'יני, hi: फ़ेटुचिनी, th: เฟตตูชินี, vi: mì fettuccine, id: fettuccine, ms: fettuccine, zh: 意式宽面, ja: フェットチーネ | フェトチーネ, ko: 페투치니 | 페투치네 }
+  names: { en: fettuccini | fettucine | fettucini, es: fetuchini, fr: fettuccine, it: fettuccine, de: fettuccine, pt: fettuccine | fetuccini, nl: fettuccine, sv: fettuccine, pl: fettuccine, cs: fettuccine, ru: фетучини | феттучини, uk: фетучіні | фетучині, bg: фетучини, el: φετουτσίνι, tr: fettucini, ar: فيتوتشيني | فوتشيني | فوتوتشيني | فيتوشيني, he: פטוצ'יני, hi: फ़ेटुचिनी, th: เฟตตูชินี, vi: mì fettuccine, id: fettuccine, ms: fettuccine, zh: 意式宽面, ja: フェットチーネ | フェトチーネ, ko: 페투치니 | 페투치네 }
 
 pappardelle:
   is: fresh pasta
@@ -266,7 +266,7 @@ noodles:
   tags: [grain, refined]
   role: starch
   serving: 200
-  names: { en: noodle, es: fideos, fr: nouilles, it: noodles, de: nudeln | nudel, pt: noodles, nl: noedels, sv: nudlar | nudel, pl: nudle | kluseczki, cs: nudle | nudlový, ru: лапша, uk: локшина, bg: нудъли | нудълс | юфка, el: νουντλς, tr: noodle, ar: نودلز, he: נודלס | אטריות | איטריות, hi: नूडल्स | नूडल, th: เส้น, vi: sợi mì, id: mi, ms: mi, zh: 面食, ja: ヌードル, ko: 누들 | 사리 }
+  names: { en: noodle, es: fideos, fr: nouilles, it: noodles, de: nudeln | nudel, pt: noodles, nl: noedels | noedel, sv: nudlar | nudel, pl: nudle | kluseczki, cs: nudle | nudlový, ru: лапша, uk: локшина, bg: нудъли | нудълс | юфка, el: νουντλς, tr: noodle, ar: نودلز, he: נודלס | אטריות | איטריות, hi: नूडल्स | नूडल, th: เส้น, vi: sợi mì, id: mi, ms: mi, zh: 面食, ja: ヌードル, ko: 누들 | 사리 }
 
 wheat noodles:
   is: wheat
@@ -352,7 +352,7 @@ glass noodles:
   tags: [starchy, refined]
   role: starch
   serving: 160
-  names: { en: cellophane noodles | bean thread | bean thread noodles | mung bean noodles | crystal noodles | bean vermicelli | woon sen | harusame | sotanghon, es: fideos de cristal | fideos celofán, fr: vermicelles transparents, it: vermicelli trasparenti, de: glasnudeln | glasnudel, pt: macarrão de feijão | harusame, nl: glasnoedels, sv: glasnudlar, pl: makaron szklany, cs: skleněné nudle, ru: фунчоза | стеклянная лапша, uk: фунчоза | скляна локшина, bg: стъклени спагети, el: διάφανα νουντλς, tr: cam erişte, ar: نودلز زجاجية, he: אטריות שעועית | אטריות זכוכית, hi: ग्लास नूडल्स, th: วุ้นเส้น, vi: miến | bún tàu | miến dong, id: soun | sohun | suun, ms: suhun | tanghoon | soohoon | tang hoon | suun | sohun, zh: 粉丝 | 冬粉 | 粉皮 | 水晶粉 | 龙口粉丝, ja: 春雨 | はるさめ, ko: 녹두당면 | 분사 | 실당면 | 수정당면 | 넙적당면 | 뉴진면 | 옥수수면 }
+  names: { en: cellophane noodles | bean thread | bean thread noodles | mung bean noodles | crystal noodles | bean vermicelli | woon sen | harusame | sotanghon, es: fideos de cristal | fideos celofán, fr: vermicelles transparents, it: vermicelli trasparenti, de: glasnudeln | glasnudel, pt: macarrão de feijão | harusame, nl: glasnoedels, sv: glasnudlar | glasnudel, pl: makaron szklany, cs: skleněné nudle, ru: фунчоза | стеклянная лапша, uk: фунчоза | скляна локшина, bg: стъклени спагети, el: διάφανα νουντλς, tr: cam erişte, ar: نودلز زجاجية, he: אטריות שעועית | אטריות זכוכית, hi: ग्लास नूडल्स, th: วุ้นเส้น, vi: miến | bún tàu | miến dong, id: soun | sohun | suun, ms: suhun | tanghoon | soohoon | tang hoon | suun | sohun, zh: 粉丝 | 冬粉 | 粉皮 | 水晶粉 | 龙口粉丝, ja: 春雨 | はるさめ, ko: 녹두당면 | 분사 | 실당면 | 수정당면 | 넙적당면 | 뉴진면 | 옥수수면 }
 
 soy vermicelli:
   is: glass noodles

@@ -76,7 +76,7 @@ crayfish:
   usda: 175170
   per100g: { kcal: 87, protein: 17.5, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 97 }
   serving: 100
-  names: { en: crawfish | crawdad | yabby | yabbies | crawfish tails | mudbug | marron | crawdaddy | koura, es: cangrejo de río | acocil, fr: écrevisse, it: gambero di fiume | gamberi di fiume, de: flusskrebs | flusskrebse | krebs | krebse, pt: lagostim de rio, nl: rivierkreeft | rivierkreeftjes, sv: kräfta | kräftor | kräft | kräftstjärtar, pl: raki | rakowy | szyjki rakowe, cs: raci | račí, ru: раки | раковые шейки | раков, uk: раки | ракові шийки, bg: речни раци, el: καραβίδα ποταμού, tr: kerevit, ar: جراد النهر, he: סרטן נהרות, hi: क्रेफ़िश, th: เครย์ฟิช, vi: tôm hùm đất, id: lobster air tawar, ms: udang kara, zh: 小龙虾, ja: ザリガニ, ko: 가재 | 민물가재 | 롱샤 }
+  names: { en: crawfish | crawdad | yabby | yabbies | crawfish tails | mudbug | marron | crawdaddy | koura, es: cangrejo de río | acocil, fr: écrevisse, it: gambero di fiume | gamberi di fiume, de: flusskrebs | flusskrebse | krebs | krebse, pt: lagostim de rio, nl: rivierkreeft | rivierkreeftjes, sv: kräfta | kräftor | kräft | kräftstjärtar | signalkräfta | signalkräftor, pl: raki | rakowy | szyjki rakowe, cs: raci | račí, ru: раки | раковые шейки | раков, uk: раки | ракові шийки, bg: речни раци, el: καραβίδα ποταμού, tr: kerevit, ar: جراد النهر, he: סרטן נהרות, hi: क्रेफ़िश, th: เครย์ฟิช, vi: tôm hùm đất, id: lobster air tawar, ms: udang kara, zh: 小龙虾, ja: ザリガニ, ko: 가재 | 민물가재 | 롱샤 }
 
 mantis shrimp:
   is: crustacean
@@ -234,7 +234,7 @@ snail:
   usda: 167744
   per100g: { kcal: 90, protein: 16.1, carb: 2, fat: 1.4, fibre: 0, sugar: 0, sodium: 70 }
   serving: 60
-  names: { en: river snail | land snail, es: caracol | caracoles | cabrillas, fr: escargot, it: lumache | chiocciole, de: weinbergschnecke | weinbergschnecken | schnecken, pt: caracol | caracóis | caracoleta, nl: slakken | wijngaardslakken, sv: sniglar, pl: ślimaki, cs: šneci | hlemýždi, ru: улитки, uk: равлики, bg: охлюви, el: σαλιγκάρια | χοχλιοί, tr: salyangoz, ar: حلزون | ببوش, he: חלזונות, hi: घोंघा, th: หอยทาก | หอยขม | หอยโข่ง, vi: ốc | ốc bươu | ốc len | ốc mỡ | ốc nhồi | ốc gạo | ốc đắng | ốc lác | ốc mít | ốc vặn | ốc đá | ốc dừa | ốc bưu | ốc sên | ốc quắn | ốc hút | ốc ruốc | chả ốc | ốc núi, id: siput | keong | bekicot | tutut, ms: siput, zh: 螺 | 田螺 | 螺蛳 | 蜗牛 | 螺肉 | 福寿螺 | 石螺 | 钉螺, ja: かたつむり | タニシ, ko: 우렁 | 우렁이 | 다슬기 | 달팽이 | 올갱이 | 올뱅이 | 우렁살 | 올갱잇국 | 고디 }
+  names: { en: river snail | land snail, es: caracol | caracoles | cabrillas, fr: escargot, it: lumache | chiocciole, de: weinbergschnecke | weinbergschnecken | schnecken, pt: caracol | caracóis | caracoleta, nl: slakken | wijngaardslakken | slak, sv: sniglar | snigel, pl: ślimaki, cs: šneci | hlemýždi, ru: улитки, uk: равлики, bg: охлюви, el: σαλιγκάρια | χοχλιοί, tr: salyangoz, ar: حلزون | ببوش, he: חלזונות, hi: घोंघा, th: หอยทาก | หอยขม | หอยโข่ง, vi: ốc | ốc bươu | ốc len | ốc mỡ | ốc nhồi | ốc gạo | ốc đắng | ốc lác | ốc mít | ốc vặn | ốc đá | ốc dừa | ốc bưu | ốc sên | ốc quắn | ốc hút | ốc ruốc | chả ốc | ốc núi, id: siput | keong | bekicot | tutut, ms: siput, zh: 螺 | 田螺 | 螺蛳 | 蜗牛 | 螺肉 | 福寿螺 | 石螺 | 钉螺, ja: かたつむり | タニシ, ko: 우렁 | 우렁이 | 다슬기 | 달팽이 | 올갱이 | 올뱅이 | 우렁살 | 올갱잇국 | 고디 }
 
 barnacle:
   is: crustacean

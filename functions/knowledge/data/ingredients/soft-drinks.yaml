@@ -20,7 +20,7 @@ sparkling water:
   is: water
   usda: 174842
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 21 }
-  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit, it: acqua frizzante | acqua gassata, de: sprudel | sodawasser | selters, pt: água com gás, nl: bruiswater | spa rood, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni, ru: газированная вода | содовая | боржоми, uk: газована вода | боржомі, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα, tr: maden suyu | soda, ar: مياه غازية | صودا, he: סודה, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ, ko: 탄산수 | 씨그램 | 트레비 }
+  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit, it: acqua frizzante | acqua gassata, de: sprudel | sodawasser | selters, pt: água com gás | com gás, nl: bruiswater | spa rood, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni, ru: газированная вода | содовая | боржоми, uk: газована вода | боржомі, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα, tr: maden suyu | soda, ar: مياه غازية | صودا, he: סודה, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ, ko: 탄산수 | 씨그램 | 트레비 }
 
 coffee:
   usda: 92101000
@@ -69,7 +69,7 @@ herbal tea:
   per100g: { kcal: 1, protein: 0, carb: 0.2, fat: 0, fibre: 0, sugar: 0, sodium: 1 }
   role: drink
   serving: 250
-  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка, uk: трав'яний чай, bg: билков чай, el: χαμομήλι | τσάι του βουνού | αφέψημα, tr: bitki çayı | ıhlamur | oralet, ar: بابونج | زهورات | ينسون | يانسون مغلي, he: חליטה | קמומיל | חליטת צמחים, hi: हर्बल टी, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶, ja: ハーブティー | カモミール | ルイボス, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
+  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte | kamomill | älggräs, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка | ройбос | ройбуш, uk: трав'яний чай, bg: билков чай | лайка, el: χαμομήλι | τσάι του βουνού | αφέψημα, tr: bitki çayı | ıhlamur | oralet, ar: بابونج | زهورات | ينسون | يانسون مغلي, he: חליטה | קמומיל | חליטת צמחים, hi: हर्बल टी, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶, ja: ハーブティー | カモミール | ルイボス, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
 
 yerba mate:
   usda: 92306000
@@ -118,6 +118,7 @@ pineapple juice:
   per100g: { kcal: 53, protein: 0.4, carb: 12.9, fat: 0.1, fibre: 0.2, sugar: 10, sodium: 2 }
   role: drink
   serving: 250
+  names: { fr: jus d'ananas }
 
 cranberry juice:
   is: cranberry
@@ -126,6 +127,7 @@ cranberry juice:
   tags: [sugar]
   role: drink
   serving: 250
+  names: { fr: jus de canneberge | jus de cranberry }
 
 grape juice:
   is: grape
@@ -186,7 +188,7 @@ soda:
   tags: [sugar, processed]
   role: drink
   serving: 350
-  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda, de: softdrink | brause | almdudler, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada, cs: limonáda točená | malinovka | limo, ru: газировка, uk: газованка, bg: газирана напитка, el: αναψυκτικό, tr: meşrubat | gazlı içecek, ar: مشروب غازي | مشروبات غازية, he: משקה מוגז | שתייה קלה, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 | 닥터페퍼 | 웰치스 | 마운틴듀 | 암바사 | 데미소다 | 탄산 }
+  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda, de: softdrink | brause | almdudler, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína | mate couro | guaraviton, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada, cs: limonáda točená | malinovka | limo, ru: газировка, uk: газованка, bg: газирана напитка, el: αναψυκτικό, tr: meşrubat | gazlı içecek, ar: مشروب غازي | مشروبات غازية, he: משקה מוגז | שתייה קלה, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 | 닥터페퍼 | 웰치스 | 마운틴듀 | 암바사 | 데미소다 | 탄산 }
 
 cola:
   is: soda

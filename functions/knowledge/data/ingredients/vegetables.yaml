@@ -5,7 +5,7 @@ vegetable:
   per100g: { kcal: 65, protein: 2.9, carb: 13.1, fat: 0.2, fibre: 4.4, sugar: 3.1, sodium: 35 }
   role: vegetable
   serving: 80
-  names: { en: veg | veggies | mixed vegetables | seasonal vegetables | garden vegetables | mixed veg | yasai | verdure | mirepoix | soffritto | veges | vegies | vege | veggy | crudite vegetables | jardiniere | macedoine | market vegetables | primeurs | garden veg | pak ruam | phak | subz | shabji | shobji | sobzi | khodra | yachae, es: verduras | vegetales | hortalizas | verduritas | vegetal, fr: légumes | légume | tagliatelles de légumes, it: verdure | ortaggi | verdura | verdurine, de: gemüse | gärtnerin | gärtnerin art | esterhazy | mischgemüse | balkangemüse | gemüseallerlei, pt: legumes | vegetais | verduras, nl: groente | groenten | groentjes, sv: grönsaker | grönsaks | primörer | primör | grönt | crudité, pl: warzywa | warzywny | jarzyny | jarzynowy | warzyw, cs: zelenina | zeleninový, ru: овощи | овощной, uk: овочі | овочевий, bg: зеленчуци | зеленчуков | по градинарски, el: λαχανικά | λαχανικών, tr: sebze | sebzeli, ar: خضار | خضروات | خضراوات | خضرة, he: ירקות, hi: वेज | वेजिटेबल | सब्ज़ | सब्जियां | वेजीटेबल | भाजी | कुंदरू | केर सांगरी, th: ผัก | ผักรวม, vi: rau | rau củ | củ quả | rau củ quả | ngũ quả | củ, id: sayur | sayuran | sayur mayur | sayur sayuran, ms: sayur | sayur-sayuran | sayur campur | sayuran, zh: 蔬菜 | 时蔬 | 杂菜 | 菜 | 蔬 | 野菜 | 什菜 | 田园时蔬, ja: 野菜 | やさい | ベジタブル | ベジ, ko: 야채 | 채소 | 베지터블 | 베지 | 양채 | 과채 }
+  names: { en: veg | veggies | mixed vegetables | seasonal vegetables | garden vegetables | mixed veg | yasai | verdure | mirepoix | soffritto | veges | vegies | vege | veggy | crudite vegetables | jardiniere | macedoine | market vegetables | primeurs | garden veg | pak ruam | phak | subz | shabji | shobji | sobzi | khodra | yachae, es: verduras | vegetales | hortalizas | verduritas | vegetal, fr: légumes | légume | tagliatelles de légumes | bouquetière | jardinière, it: verdure | ortaggi | verdura | verdurine, de: gemüse | gärtnerin | gärtnerin art | esterhazy | mischgemüse | balkangemüse | gemüseallerlei | pfannengemüse | suppengemüse | gemüseeinlage, pt: legumes | vegetais | verduras, nl: groente | groenten | groentjes, sv: grönsaker | grönsaks | primörer | primör | grönt | crudité, pl: warzywa | warzywny | jarzyny | jarzynowy | warzyw, cs: zelenina | zeleninový, ru: овощи | овощной, uk: овочі | овочевий, bg: зеленчуци | зеленчуков | по градинарски | зеленчук, el: λαχανικά | λαχανικών, tr: sebze | sebzeli, ar: خضار | خضروات | خضراوات | خضرة, he: ירקות, hi: वेज | वेजिटेबल | सब्ज़ | सब्जियां | वेजीटेबल | भाजी | कुंदरू | केर सांगरी, th: ผัก | ผักรวม, vi: rau | rau củ | củ quả | rau củ quả | ngũ quả | củ, id: sayur | sayuran | sayur mayur | sayur sayuran, ms: sayur | sayur-sayuran | sayur campur | sayuran, zh: 蔬菜 | 时蔬 | 杂菜 | 菜 | 蔬 | 野菜 | 什菜 | 田园时蔬, ja: 野菜 | やさい | ベジタブル | ベジ, ko: 야채 | 채소 | 베지터블 | 베지 | 양채 | 과채 }
 
 leafy greens:
   is: vegetable
@@ -28,7 +28,7 @@ root vegetable:
   nearest: true
   per100g: { kcal: 71, protein: 1.3, carb: 17, fat: 0.3, fibre: 3.6, sugar: 4.8, sodium: 10 }
   serving: 100
-  names: { en: root veg | vegetable crisps | root chips | roots | winter roots | veggie chips, fr: légumes racines, de: wurzelgemüse, sv: rotfrukter | rotsaker | rotsak | rotfrukt, cs: kořenová zelenina, ru: коренья, ja: 根菜, ko: 뿌리채소 | 근채, nl: knolgroenten | wortelgroenten }
+  names: { en: root veg | vegetable crisps | root chips | roots | winter roots | veggie chips, fr: légumes racines, de: wurzelgemüse, sv: rotfrukter | rotsaker | rotsak | rotfrukt, cs: kořenová zelenina, ru: коренья | корнеплод, ja: 根菜, ko: 뿌리채소 | 근채, nl: knolgroenten | wortelgroenten, uk: коренеплоди }
 
 mixed greens:
   is: vegetable
@@ -42,14 +42,14 @@ lettuce:
   usda: 169249
   per100g: { kcal: 15, protein: 1.4, carb: 2.9, fat: 0.2, fibre: 1.3, sugar: 0.8, sodium: 28 }
   serving: 30
-  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga, fr: laitue | batavia, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat, pt: alface, nl: sla | kropsla | botersla | eikenbladsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι, tr: marul | kıvırcık, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
+  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga, fr: laitue | batavia, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι, tr: marul | kıvırcık, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
 
 romaine:
   is: lettuce
   usda: 169247
   per100g: { kcal: 17, protein: 1.2, carb: 3.3, fat: 0.3, fibre: 2.1, sugar: 1.2, sodium: 8 }
   serving: 70
-  names: { en: romaine lettuce | cos | cos lettuce | little gem | baby gem | gem lettuce | romaine hearts | hearts of romaine | lettuce hearts, es: cogollos | lechuga romana, fr: romaine | sucrine, it: lattuga romana, de: römersalat | romanasalat | salatherzen, pt: alface romana, nl: romeinse sla, sv: romansallad, pl: sałata rzymska, cs: římský salát, ru: романо | ромэн, uk: ромен, bg: салата ромен, el: μαρούλι ρομάνα, tr: yedikule marul, ar: خس روماني, he: חסה ערבית, hi: रोमेन लेट्यूस, th: ผักคอส, vi: xà lách romaine, id: selada romaine, ms: salad romaine, zh: 罗马生菜 | 罗蔓, ja: ロメインレタス, ko: 로메인 }
+  names: { en: romaine lettuce | cos | cos lettuce | little gem | baby gem | gem lettuce | romaine hearts | hearts of romaine | lettuce hearts, es: cogollos | lechuga romana, fr: romaine | sucrine, it: lattuga romana, de: römersalat | romanasalat | salatherzen, pt: alface romana, nl: romeinse sla | bindsla, sv: romansallad | hjärtsallad, pl: sałata rzymska, cs: římský salát, ru: романо | ромэн, uk: ромен, bg: салата ромен, el: μαρούλι ρομάνα, tr: yedikule marul, ar: خس روماني, he: חסה ערבית, hi: रोमेन लेट्यूस, th: ผักคอส, vi: xà lách romaine, id: selada romaine, ms: salad romaine, zh: 罗马生菜 | 罗蔓, ja: ロメインレタス, ko: 로메인 }
 
 iceberg lettuce:
   is: lettuce
@@ -77,21 +77,21 @@ watercress:
   usda: 170068
   per100g: { kcal: 11, protein: 2.3, carb: 1.3, fat: 0.1, fibre: 0.5, sugar: 0.2, sodium: 41 }
   serving: 20
-  names: { en: cress | garden cress | nasturtium, es: berro, fr: cresson, it: crescione, de: kresse | brunnenkresse, pt: agrião, nl: waterkers | tuinkers, sv: krasse, pl: rzeżucha, cs: řeřicha, ru: кресс-салат, uk: крес-салат, bg: кресон, el: νεροκάρδαμο, tr: tere, ar: قرة العين, he: גרגיר הנחלים, hi: जलकुंभी, th: วอเตอร์เครส, vi: cải xoong, id: selada air, ms: selada air, zh: 西洋菜, ja: クレソン, ko: 물냉이 }
+  names: { en: cress | garden cress | nasturtium, es: berro, fr: cresson, it: crescione, de: kresse | brunnenkresse, pt: agrião, nl: waterkers | tuinkers, sv: krasse | smörgåskrasse, pl: rzeżucha, cs: řeřicha, ru: кресс-салат, uk: крес-салат, bg: кресон, el: νεροκάρδαμο, tr: tere, ar: قرة العين, he: גרגיר הנחלים, hi: जलकुंभी, th: วอเตอร์เครส, vi: cải xoong, id: selada air, ms: selada air, zh: 西洋菜, ja: クレソン, ko: 물냉이 }
 
 endive:
   is: vegetable
   usda: 168412
   per100g: { kcal: 17, protein: 1.3, carb: 3.4, fat: 0.2, fibre: 3.1, sugar: 0.3, sodium: 22 }
   serving: 50
-  names: { en: chicory | belgian endive | witlof | frisée | escarole | puntarelle | dandelion greens | chicories | frisee lettuce | dandelion | curly endive | sugarloaf, es: endivia | escarola, fr: endive | frisée | chicon | scarole, it: indivia | cicoria | scarola | puntarelle, de: chicorée | endivie, pt: escarola | chicória, nl: witlof | witloof | andijvie, sv: endiv, pl: cykoria, cs: čekanka, ru: цикорий | фризе, uk: цикорій, bg: цикория, el: αντίδια | ραδίκια, tr: hindiba, ar: هندباء, he: אנדיב | עולש, hi: एंडिव, th: เอนไดฟ์, vi: diếp xoăn, id: andewi, ms: andewi, zh: 苦菊 | 菊苣, ja: チコリ, ko: 치커리 }
+  names: { en: chicory | belgian endive | witlof | frisée | escarole | puntarelle | dandelion greens | chicories | frisee lettuce | dandelion | curly endive | sugarloaf, es: endivia | escarola | achicoria, fr: endive | frisée | chicon | scarole, it: indivia | cicoria | scarola | puntarelle, de: chicorée | endivie, pt: escarola | chicória, nl: witlof | witloof | andijvie | krulandijvie, sv: endiv | cikoria, pl: cykoria, cs: čekanka, ru: цикорий | фризе | эндивий, uk: цикорій, bg: цикория, el: αντίδια | ραδίκια, tr: hindiba, ar: هندباء, he: אנדיב | עולש, hi: एंडिव, th: เอนไดฟ์, vi: diếp xoăn, id: andewi, ms: andewi, zh: 苦菊 | 菊苣, ja: チコリ, ko: 치커리 }
 
 radicchio:
   is: vegetable
   usda: 168564
   per100g: { kcal: 23, protein: 1.4, carb: 4.5, fat: 0.3, fibre: 0.9, sugar: 0.6, sodium: 22 }
   serving: 30
-  names: { en: treviso | castelfranco | tardivo, fr: trévise, it: radicchio | radicchio trevigiano | trevisana, ru: радиккио }
+  names: { en: treviso | castelfranco | tardivo, fr: trévise, it: radicchio | radicchio trevigiano | trevisana, ru: радиккио | радиккьо | радиччио, nl: roodlof, uk: радіккіо }
 
 spinach:
   is: vegetable
@@ -105,7 +105,7 @@ kale:
   usda: 168421
   per100g: { kcal: 35, protein: 2.9, carb: 4.4, fat: 1.5, fibre: 4.1, sugar: 1, sodium: 53 }
   serving: 50
-  names: { en: cavolo nero | tuscan kale | lacinato | curly kale | black cabbage | dino kale | dinosaur kale | black kale | red russian kale | kalettes | flower sprouts | spigarello | sea kale, es: col rizada, fr: chou kale | chou frisé, it: cavolo nero, de: grünkohl, pt: couve kale, nl: boerenkool, sv: grönkål | svartkål, pl: jarmuż, cs: kadeřávek, ru: кейл, uk: кейл, bg: кейл, el: λαχανίδα, tr: kıvırcık lahana, ar: كيل, he: קייל, hi: केल, th: เคล, vi: cải xoăn, id: kale, ms: kale, zh: 羽衣甘蓝, ja: ケール, ko: 케일 }
+  names: { en: cavolo nero | tuscan kale | lacinato | curly kale | black cabbage | dino kale | dinosaur kale | black kale | red russian kale | kalettes | flower sprouts | spigarello | sea kale, es: col rizada, fr: chou kale | chou frisé, it: cavolo nero | cavolo riccio, de: grünkohl, pt: couve kale, nl: boerenkool | palmkool, sv: grönkål | svartkål, pl: jarmuż, cs: kadeřávek, ru: кейл | кале, uk: кейл, bg: кейл, el: λαχανίδα, tr: kıvırcık lahana, ar: كيل, he: קייל, hi: केल, th: เคล, vi: cải xoăn, id: kale, ms: kale, zh: 羽衣甘蓝, ja: ケール, ko: 케일 }
 
 chard:
   is: vegetable
@@ -137,7 +137,7 @@ bok choy:
   is: vegetable
   usda: 170391
   per100g: { kcal: 12, protein: 1.6, carb: 1.8, fat: 0.2, fibre: 1, sugar: 0.8, sodium: 34 }
-  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl, ru: пак-чой, he: בוק צ'וי, th: กวางตุ้งไต้หวัน, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채 }
+  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי, th: กวางตุ้งไต้หวัน, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой }
 
 choy sum:
   is: vegetable
@@ -170,14 +170,14 @@ sorrel:
   usda: 170076
   per100g: { kcal: 22, protein: 2, carb: 3.2, fat: 0.7, fibre: 2.9, sugar: 0, sodium: 4 }
   serving: 20
-  names: { en: gongura, fr: oseille, de: sauerampfer, pl: szczaw, ru: щавель, uk: щавель, bg: лапад | киселец, sv: harsyra | ängssyra, cs: šťovík, nl: zuring }
+  names: { en: gongura, fr: oseille, de: sauerampfer, pl: szczaw, ru: щавель, uk: щавель, bg: лапад | киселец, sv: harsyra | ängssyra, cs: šťovík, nl: zuring, it: acetosa, el: λάπαθο }
 
 nettle:
   is: vegetable
   usda: 169819
   per100g: { kcal: 42, protein: 2.7, carb: 7.5, fat: 0.1, fibre: 6.9, sugar: 0.3, sodium: 4 }
   serving: 30
-  names: { en: stinging nettle, fr: ortie, it: ortica, de: brennnessel, sv: nässlor | nässel, ru: крапива, bg: коприва, cs: kopřiva }
+  names: { en: stinging nettle, fr: ortie, it: ortica, de: brennnessel, sv: nässlor | nässel, ru: крапива, bg: коприва, cs: kopřiva, nl: brandnetel, es: ortiga, el: τσουκνίδα }
 
 vine leaves:
   is: vegetable
@@ -204,7 +204,7 @@ napa cabbage:
   usda: 169979
   per100g: { kcal: 16, protein: 1.2, carb: 3.2, fat: 0.2, fibre: 1.2, sugar: 1.4, sodium: 9 }
   serving: 80
-  names: { en: chinese cabbage | chinese leaf | wombok | nappa cabbage | hakusai | baechu, es: col china, fr: chou chinois, it: cavolo cinese, de: chinakohl, pt: couve chinesa, nl: chinese kool, sv: salladskål, pl: kapusta pekińska, cs: čínské zelí | pekingské zelí, ru: пекинская капуста, uk: пекінська капуста, bg: китайско зеле, el: κινέζικο λάχανο, tr: çin lahanası, ar: ملفوف صيني, he: כרוב סיני, hi: चीनी गोभी, th: ผักกาดขาว | ผักกาด, vi: cải thảo, id: sawi putih, ms: kubis cina, zh: 白菜 | 大白菜 | 娃娃菜 | 津白, ja: 白菜, ko: 배추 | 알배추 | 얼갈이 | 봄동 | 알배기 | 알배기배추 | 단배추 | 속배추 }
+  names: { en: chinese cabbage | chinese leaf | wombok | nappa cabbage | hakusai | baechu, es: col china, fr: chou chinois, it: cavolo cinese, de: chinakohl, pt: couve chinesa, nl: chinese kool, sv: salladskål | kinakål, pl: kapusta pekińska, cs: čínské zelí | pekingské zelí, ru: пекинская капуста, uk: пекінська капуста, bg: китайско зеле | пекинско зеле, el: κινέζικο λάχανο, tr: çin lahanası, ar: ملفوف صيني, he: כרוב סיני, hi: चीनी गोभी, th: ผักกาดขาว | ผักกาด, vi: cải thảo, id: sawi putih, ms: kubis cina, zh: 白菜 | 大白菜 | 娃娃菜 | 津白, ja: 白菜, ko: 배추 | 알배추 | 얼갈이 | 봄동 | 알배기 | 알배기배추 | 단배추 | 속배추 }
 
 savoy cabbage:
   is: cabbage
@@ -219,7 +219,7 @@ brussels sprouts:
   per100g: { kcal: 36, protein: 2.6, carb: 7.1, fat: 0.5, fibre: 2.6, sugar: 1.7, sodium: 21 }
   tags: [fodmap]
   serving: 110
-  names: { en: brussel sprouts | brussels | brussel | sprout tops | brussels sprout leaves, es: coles de bruselas, fr: choux de bruxelles, it: cavolini di bruxelles | cavoletti, de: rosenkohl | kohlsprossen, pt: couve-de-bruxelas, nl: spruitjes, sv: brysselkål, pl: brukselka, cs: růžičková kapusta, ru: брюссельская капуста, uk: брюссельська капуста, bg: брюкселско зеле, el: λαχανάκια βρυξελλών, tr: brüksel lahanası, ar: كرنب بروكسل, he: כרוב ניצנים, hi: ब्रसेल्स स्प्राउट्स, th: กะหล่ำดาว, vi: cải brussels, id: kubis brussel, ms: kubis brussels, zh: 抱子甘蓝, ja: 芽キャベツ, ko: 방울양배추 }
+  names: { en: brussel sprouts | brussels | brussel | sprout tops | brussels sprout leaves, es: coles de bruselas, fr: choux de bruxelles, it: cavolini di bruxelles | cavoletti, de: rosenkohl | kohlsprossen, pt: couve-de-bruxelas, nl: spruitjes, sv: brysselkål, pl: brukselka, cs: růžičková kapusta | kapustičky | bruselské kapustičky, ru: брюссельская капуста, uk: брюссельська капуста, bg: брюкселско зеле, el: λαχανάκια βρυξελλών, tr: brüksel lahanası, ar: كرنب بروكسل, he: כרוב ניצנים, hi: ब्रसेल्स स्प्राउट्स, th: กะหล่ำดาว, vi: cải brussels, id: kubis brussel, ms: kubis brussels, zh: 抱子甘蓝, ja: 芽キャベツ, ko: 방울양배추 }
 
 broccoli:
   is: vegetable
@@ -231,7 +231,7 @@ broccoli rabe:
   is: vegetable
   usda: 170382
   per100g: { kcal: 25, protein: 3.8, carb: 3.1, fat: 0.5, fibre: 2.8, sugar: 0.6, sodium: 56 }
-  names: { en: rapini | friarielli | cime di rapa | broccoli raab | turnip tops | rabe | raab, it: cime di rapa | friarielli | broccoletti | cime | rapini }
+  names: { en: rapini | friarielli | cime di rapa | broccoli raab | turnip tops | rabe | raab, it: cime di rapa | friarielli | broccoletti | cime | rapini, de: stängelkohl }
 
 cauliflower:
   is: vegetable
@@ -252,7 +252,7 @@ tomato:
   usda: 170457
   per100g: { kcal: 18, protein: 0.9, carb: 3.9, fat: 0.2, fibre: 1.2, sugar: 2.6, sodium: 5 }
   serving: 60
-  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | toms | maters | tomatoe | pomodori | bianco di napoli | piennolo, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト, ko: 토마토 | 토모도로 }
+  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | toms | maters | tomatoe | pomodori | bianco di napoli | piennolo, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata | rajčetem, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト, ko: 토마토 | 토모도로 }
 
 cherry tomato:
   is: tomato
@@ -260,7 +260,7 @@ cherry tomato:
   nearest: true
   per100g: { kcal: 18, protein: 0.9, carb: 3.9, fat: 0.2, fibre: 1.2, sugar: 2.6, sodium: 5 }
   serving: 50
-  names: { en: grape tomato | baby tomato | datterini | pomodorini | baby plum tomato | sungold | sweet 100 | teardrop tomato | pear tomato | toybox tomato | datterino, es: tomate cherry | tomatitos, fr: tomates cerises, it: pomodorini | ciliegini | datterini | pachino | piennolo, de: kirschtomaten | cherrytomaten | cocktailtomaten, pt: tomate cereja, nl: cherrytomaat | kerstomaatjes | cherrytomaatjes, sv: körsbärstomater, pl: pomidorki koktajlowe | pomidorki, cs: cherry rajčata | rajčátka, ru: черри | помидоры черри, uk: чері | помідори чері, bg: чери домати, el: ντοματίνια, tr: çeri domates | çeri, ar: طماطم كرزية, he: עגבניות שרי | שרי, hi: चेरी टमाटर, th: มะเขือเทศราชินี, vi: cà chua bi, id: tomat ceri, ms: tomato ceri, zh: 圣女果 | 小番茄 | 樱桃番茄, ja: ミニトマト | プチトマト, ko: 방울토마토 | 방토 | 대추방울토마토 | 대추토마토 }
+  names: { en: grape tomato | baby tomato | datterini | pomodorini | baby plum tomato | sungold | sweet 100 | teardrop tomato | pear tomato | toybox tomato | datterino, es: tomate cherry | tomatitos, fr: tomates cerises, it: pomodorini | ciliegini | datterini | pachino | piennolo, de: kirschtomaten | cherrytomaten | cocktailtomaten, pt: tomate cereja, nl: cherrytomaat | kerstomaatjes | cherrytomaatjes, sv: körsbärstomater | cocktailtomat, pl: pomidorki koktajlowe | pomidorki, cs: cherry rajčata | rajčátka, ru: черри | помидоры черри, uk: чері | помідори чері, bg: чери домати, el: ντοματίνια, tr: çeri domates | çeri, ar: طماطم كرزية, he: עגבניות שרי | שרי, hi: चेरी टमाटर, th: มะเขือเทศราชินี, vi: cà chua bi, id: tomat ceri, ms: tomato ceri, zh: 圣女果 | 小番茄 | 樱桃番茄, ja: ミニトマト | プチトマト, ko: 방울토마토 | 방토 | 대추방울토마토 | 대추토마토 }
 
 sun-dried tomato:
   is: tomato
@@ -269,7 +269,7 @@ sun-dried tomato:
   sometimes: [sulphites]
   role: topping
   serving: 20
-  names: { en: sundried tomato | dried tomato | semi-dried tomato | sunblush tomato | sun blushed tomato, es: tomate seco | tomates deshidratados, fr: tomates séchées | tomates confites, it: pomodori secchi, de: getrocknete tomaten, pt: tomate seco, nl: zongedroogde tomaten, sv: soltorkade tomater, pl: suszone pomidory, cs: sušená rajčata, ru: вяленые томаты, uk: в'ялені томати, bg: сушени домати, el: λιαστή ντομάτα, tr: kuru domates, ar: طماطم مجففة, he: עגבניות מיובשות, hi: सन ड्राइड टमाटर, th: มะเขือเทศอบแห้ง, vi: cà chua khô, id: tomat kering, ms: tomato kering, zh: 风干番茄 | 番茄干, ja: ドライトマト, ko: 선드라이토마토 }
+  names: { en: sundried tomato | dried tomato | semi-dried tomato | sunblush tomato | sun blushed tomato, es: tomate seco | tomates deshidratados, fr: tomates séchées | tomates confites, it: pomodori secchi, de: getrocknete tomaten, pt: tomate seco, nl: zongedroogde tomaten | zongedroogde tomaat, sv: soltorkade tomater, pl: suszone pomidory, cs: sušená rajčata, ru: вяленые томаты, uk: в'ялені томати, bg: сушени домати, el: λιαστή ντομάτα, tr: kuru domates, ar: طماطم مجففة, he: עגבניות מיובשות, hi: सन ड्राइड टमाटर, th: มะเขือเทศอบแห้ง, vi: cà chua khô, id: tomat kering, ms: tomato kering, zh: 风干番茄 | 番茄干, ja: ドライトマト, ko: 선드라이토마토 }
 
 canned tomato:
   is: tomato
@@ -284,7 +284,7 @@ tomato paste:
   per100g: { kcal: 82, protein: 4.3, carb: 18.9, fat: 0.5, fibre: 4.1, sugar: 12.2, sodium: 59 }
   role: seasoning
   serving: 15
-  names: { en: tomato puree | tomato concentrate, es: concentrado de tomate | pasta de tomate, fr: concentré de tomate, it: concentrato di pomodoro, de: tomatenmark, pt: extrato de tomate | massa de tomate, nl: tomatenpuree, sv: tomatpuré, pl: koncentrat pomidorowy, cs: rajský protlak, ru: томатная паста, uk: томатна паста, bg: доматено пюре | доматена паста, el: πελτές, tr: salça | salçalı, ar: معجون طماطم, he: רסק עגבניות, hi: टमाटर प्यूरी, th: มะเขือเทศเข้มข้น, vi: cà chua cô đặc, id: pasta tomat, ms: pes tomato, zh: 番茄膏, ja: トマトペースト, ko: 토마토페이스트 }
+  names: { en: tomato puree | tomato concentrate, es: concentrado de tomate | pasta de tomate, fr: concentré de tomate | pâte de tomate, it: concentrato di pomodoro, de: tomatenmark, pt: extrato de tomate | massa de tomate, nl: tomatenpuree, sv: tomatpuré, pl: koncentrat pomidorowy, cs: rajský protlak | protlak, ru: томатная паста, uk: томатна паста, bg: доматено пюре | доматена паста, el: πελτές, tr: salça | salçalı, ar: معجون طماطم, he: רסק עגבניות, hi: टमाटर प्यूरी, th: มะเขือเทศเข้มข้น, vi: cà chua cô đặc, id: pasta tomat, ms: pes tomato, zh: 番茄膏, ja: トマトペースト, ko: 토마토페이스트 }
 
 tomatillo:
   is: vegetable
@@ -298,21 +298,21 @@ cucumber:
   usda: 168409
   per100g: { kcal: 15, protein: 0.7, carb: 3.6, fat: 0.1, fibre: 0.5, sugar: 1.7, sodium: 2 }
   serving: 50
-  names: { en: persian cucumber | english cucumber | lebanese cucumber | kheera | kyuri | cuke, es: pepino, fr: concombre, it: cetriolo | cetrioli, de: gurke | gurken | salatgurke, pt: pepino | maxixe, nl: komkommer, sv: gurka | gurk, pl: ogórek | ogórki | ogórkiem, cs: okurka | okurkový, ru: огурец | огурцы | огурцом | огуречный, uk: огірок | огірки | огірком, bg: краставица | краставици, el: αγγούρι, tr: salatalık | hıyar, ar: خيار, he: מלפפון | מלפפונים, hi: खीरा | ककड़ी, th: แตงกวา | แตง, vi: dưa leo | dưa chuột, id: timun | mentimun | ketimun, ms: timun, zh: 黄瓜 | 青瓜 | 小黄瓜, ja: きゅうり | キュウリ | 胡瓜 | きゅう | キューリ, ko: 오이 | 노각 }
+  names: { en: persian cucumber | english cucumber | lebanese cucumber | kheera | kyuri | cuke, es: pepino, fr: concombre, it: cetriolo | cetrioli, de: gurke | gurken | salatgurke, pt: pepino | maxixe, nl: komkommer | ketimoen, sv: gurka | gurk, pl: ogórek | ogórki | ogórkiem, cs: okurka | okurkový, ru: огурец | огурцы | огурцом | огуречный, uk: огірок | огірки | огірком, bg: краставица | краставици, el: αγγούρι, tr: salatalık | hıyar, ar: خيار, he: מלפפון | מלפפונים, hi: खीरा | ककड़ी, th: แตงกวา | แตง, vi: dưa leo | dưa chuột, id: timun | mentimun | ketimun, ms: timun, zh: 黄瓜 | 青瓜 | 小黄瓜, ja: きゅうり | キュウリ | 胡瓜 | きゅう | キューリ, ko: 오이 | 노각 }
 
 bell pepper:
   is: vegetable
   usda: 170108
   per100g: { kcal: 26, protein: 1, carb: 6, fat: 0.3, fibre: 2.1, sugar: 4.2, sodium: 4 }
   serving: 50
-  names: { en: peppers | capsicum | sweet pepper | red pepper | green pepper | yellow pepper | mixed peppers | red bell pepper | green bell pepper | shimla mirch | jimmy nardello | nardello | corno di toro | lunchbox pepper | gypsy pepper | romano pepper | sweety drop | sweetie drop | biquinho | holy trinity | trinity | fajita veggies | fajita vegetables | fajita peppers | peperonata, es: pimiento | pimientos | morrón | pimiento morrón, fr: poivron, it: peperone | peperoni | cruschi | peperone crusco | papaccelle, de: paprika | paprikaschote, pt: pimentão | pimento | pimentos, nl: paprika, sv: paprika, pl: papryka, cs: paprika, ru: болгарский перец | сладкий перец | перец болгарский, uk: болгарський перець | солодкий перець, bg: чушка | чушки | пиперки, el: πιπεριά | πιπεριές, tr: biber | biberli | dolmalık biber | kapya | kapya biber | çarliston, ar: فلفل رومي | فليفلة | فلفل حلو | فلفل أخضر | فلفل ألوان, he: גמבה | פלפלים, hi: शिमला मिर्च | कैप्सिकम | शिमला, th: พริกหวาน | พริกหยวก, vi: ớt chuông, id: paprika, ms: lada benggala, zh: 青椒 | 彩椒 | 甜椒 | 红椒 | 灯笼椒 | 圆椒, ja: ピーマン | パプリカ, ko: 피망 | 파프리카 }
+  names: { en: peppers | capsicum | sweet pepper | red pepper | green pepper | yellow pepper | mixed peppers | red bell pepper | green bell pepper | shimla mirch | jimmy nardello | nardello | corno di toro | lunchbox pepper | gypsy pepper | romano pepper | sweety drop | sweetie drop | biquinho | holy trinity | trinity | fajita veggies | fajita vegetables | fajita peppers | peperonata, es: pimiento | pimientos | morrón | pimiento morrón, fr: poivron, it: peperone | peperoni | cruschi | peperone crusco | papaccelle, de: paprika | paprikaschote, pt: pimentão | pimento | pimentos | pimenta biquinho, nl: paprika, sv: paprika, pl: papryka, cs: paprika | kapie, ru: болгарский перец | сладкий перец | перец болгарский, uk: болгарський перець | солодкий перець, bg: чушка | чушки | пиперки | камба, el: πιπεριά | πιπεριές, tr: biber | biberli | dolmalık biber | kapya | kapya biber | çarliston, ar: فلفل رومي | فليفلة | فلفل حلو | فلفل أخضر | فلفل ألوان, he: גמבה | פלפלים, hi: शिमला मिर्च | कैप्सिकम | शिमला, th: พริกหวาน | พริกหยวก, vi: ớt chuông, id: paprika, ms: lada benggala, zh: 青椒 | 彩椒 | 甜椒 | 红椒 | 灯笼椒 | 圆椒, ja: ピーマン | パプリカ, ko: 피망 | 파프리카 }
 
 roasted red pepper:
   is: bell pepper
   usda: 168559
   per100g: { kcal: 23, protein: 1.1, carb: 5.1, fat: 0.3, fibre: 1.9, sugar: 2.7, sodium: 14 }
   serving: 40
-  names: { en: roasted pepper | piquillo | piquillo pepper | pimiento | pimento | peppadew, es: piquillo | pimientos del piquillo | pimientos asados, bg: печени чушки, el: πιπεριά φλωρίνης, tr: közlenmiş biber }
+  names: { en: roasted pepper | piquillo | piquillo pepper | pimiento | pimento | peppadew, es: piquillo | pimientos del piquillo | pimientos asados | asadillo, bg: печени чушки, el: πιπεριά φλωρίνης | φλωρίνης, tr: közlenmiş biber }
 
 padrón pepper:
   is: bell pepper
@@ -320,7 +320,7 @@ padrón pepper:
   nearest: true
   per100g: { kcal: 20, protein: 0.9, carb: 4.6, fat: 0.2, fibre: 1.7, sugar: 2.4, sodium: 3 }
   serving: 100
-  names: { en: shishito | shishito pepper | friggitelli | cubanelle | padrón, tr: sivri biber, zh: 杭椒, ja: ししとう | シシトウ | 万願寺 | 獅子唐, ko: 꽈리고추 }
+  names: { en: shishito | shishito pepper | friggitelli | cubanelle | padrón, tr: sivri biber, zh: 杭椒, ja: ししとう | シシトウ | 万願寺 | 獅子唐, ko: 꽈리고추, es: pimientos de gernika | gernika }
 
 chili:
   is: vegetable
@@ -367,7 +367,7 @@ eggplant:
   usda: 169229
   per100g: { kcal: 35, protein: 0.8, carb: 8.7, fat: 0.2, fibre: 2.5, sugar: 3.2, sodium: 1 }
   serving: 110
-  names: { en: aubergine | brinjal | egg plant | baingan | melanzane | nasu | talong | garden egg | vankaya | gutti vankaya | baigan | batinjan, es: berenjena, fr: aubergine, it: melanzana | melanzane, de: aubergine | auberginen | melanzani | eierfrucht, pt: berinjela | beringela | jiló, nl: aubergine | eierplant, sv: aubergine | äggplanta, pl: bakłażan, cs: lilek | lilku, ru: баклажан, uk: баклажан, bg: патладжан | син домат, el: μελιτζάνα | μελιτζάνες, tr: patlıcan | patlıcanlı | patlıcanı, ar: باذنجان | بتنجان, he: חציל | חצילים, hi: बैंगन, th: มะเขือยาว | มะเขือ | มะเขือม่วง, vi: cà tím | cà pháo | cà, id: terong | terung, ms: terung, zh: 茄子 | 茄 | 矮瓜, ja: なす | ナス | 茄子, ko: 가지 }
+  names: { en: aubergine | brinjal | egg plant | baingan | melanzane | nasu | talong | garden egg | vankaya | gutti vankaya | baigan | batinjan, es: berenjena, fr: aubergine, it: melanzana | melanzane, de: aubergine | auberginen | melanzani | eierfrucht, pt: berinjela | beringela | jiló, nl: aubergine | eierplant | antroewa, sv: aubergine | äggplanta | aubergin, pl: bakłażan, cs: lilek | lilku, ru: баклажан, uk: баклажан, bg: патладжан | син домат, el: μελιτζάνα | μελιτζάνες, tr: patlıcan | patlıcanlı | patlıcanı, ar: باذنجان | بتنجان, he: חציל | חצילים, hi: बैंगन, th: มะเขือยาว | มะเขือ | มะเขือม่วง, vi: cà tím | cà pháo | cà, id: terong | terung, ms: terung, zh: 茄子 | 茄 | 矮瓜, ja: なす | ナス | 茄子, ko: 가지 }
 
 thai eggplant:
   is: eggplant
@@ -395,7 +395,7 @@ pumpkin:
   usda: 168449
   per100g: { kcal: 20, protein: 0.7, carb: 4.9, fat: 0.1, fibre: 1.1, sugar: 2.1, sodium: 1 }
   serving: 100
-  names: { en: kabocha | kaddu | calabaza | hokkaido pumpkin | pumpkin butter | buttercup squash | buttercup pumpkin | red kuri, es: calabaza | zapallo | auyama, fr: potiron | courge | citrouille | potimarron, it: zucca, de: kürbis | hokkaido, pt: abóbora | moranga | cabotiá | cabotchá | jerimum, nl: pompoen, sv: pumpa, pl: dynia | dyniowy, cs: dýně | dýňový, ru: тыква | тыквенный, uk: гарбуз | гарбузовий, bg: тиква, el: κολοκύθα, tr: bal kabağı | balkabağı, ar: يقطين | قرع, he: דלעת, hi: कद्दू, th: ฟักทอง, vi: bí đỏ | bí ngô | bí, id: labu | labu kuning, ms: labu, zh: 南瓜 | 金瓜, ja: かぼちゃ | カボチャ | 南瓜 | パンプキン, ko: 호박 | 단호박 | 늙은호박 }
+  names: { en: kabocha | kaddu | calabaza | hokkaido pumpkin | pumpkin butter | buttercup squash | buttercup pumpkin | red kuri, es: calabaza | zapallo | auyama, fr: potiron | courge | citrouille | potimarron, it: zucca, de: kürbis | hokkaido, pt: abóbora | moranga | cabotiá | cabotchá | jerimum, nl: pompoen, sv: pumpa, pl: dynia | dyniowy, cs: dýně | dýňový | hokaido, ru: тыква | тыквенный, uk: гарбуз | гарбузовий, bg: тиква, el: κολοκύθα, tr: bal kabağı | balkabağı, ar: يقطين | قرع, he: דלעת, hi: कद्दू, th: ฟักทอง, vi: bí đỏ | bí ngô | bí, id: labu | labu kuning, ms: labu, zh: 南瓜 | 金瓜, ja: かぼちゃ | カボチャ | 南瓜 | パンプキン, ko: 호박 | 단호박 | 늙은호박 }
 
 butternut squash:
   is: pumpkin
@@ -432,7 +432,7 @@ chayote:
   is: vegetable
   usda: 170403
   per100g: { kcal: 24, protein: 0.6, carb: 5.1, fat: 0.5, fibre: 2.8, sugar: 1.9, sodium: 1 }
-  names: { en: choko | mirliton | christophine, es: chayote, fr: christophine, pt: chuchu, vi: su su, id: labu siam | jipang, zh: 佛手瓜 }
+  names: { en: choko | mirliton | christophine, es: chayote, fr: christophine, pt: chuchu | xuxu, vi: su su, id: labu siam | jipang, zh: 佛手瓜 }
 
 okra:
   is: vegetable
@@ -446,7 +446,7 @@ onion:
   per100g: { kcal: 40, protein: 1.1, carb: 9.3, fat: 0.1, fibre: 1.7, sugar: 4.2, sodium: 4 }
   tags: [fodmap]
   serving: 30
-  names: { en: white onion | yellow onion | brown onion | sweet onion | spanish onion | pearl onion | cipollini | vidalia | pyaz | pyaaz | kanda | walla walla | maui onion | roscoff | cevennes onion | torpedo onion | allium | alliums | cipolla | cipolle | cippolini | silverskin | button onion | onion ash | onions, es: cebolla | encebollado | acebollado, fr: oignon, it: cipolla | cipolle, de: zwiebel | zwiebeln, pt: cebola | acebolado | cebola dourada | cebolas douradas, nl: ui | uien | uitjes | ajuin, sv: lök, pl: cebula | cebulka | cebulowy, cs: cibule | cibulka | cibulový, ru: лук | луковый | репчатый лук, uk: цибуля | цибулевий, bg: лук | кромид | лучен | лучена | лучени | арпаджик, el: κρεμμύδι | κρεμμύδια, tr: soğan | soğanlı, ar: بصل, he: בצל, hi: प्याज़ | प्याज | अनियन | ओनियन | कांदा, th: หัวหอม | หอมใหญ่, vi: hành tây | hành, id: bawang bombay | bawang | bombay | bombai, ms: bawang | bawang besar, zh: 洋葱 | 皮牙子 | 圆葱, ja: 玉ねぎ | たまねぎ | タマネギ | 玉葱 | オニオン, ko: 양파 | 어니언 }
+  names: { en: white onion | yellow onion | brown onion | sweet onion | spanish onion | pearl onion | cipollini | vidalia | pyaz | pyaaz | kanda | walla walla | maui onion | roscoff | cevennes onion | torpedo onion | allium | alliums | cipolla | cipolle | cippolini | silverskin | button onion | onion ash | onions, es: cebolla | encebollado | acebollado, fr: oignon, it: cipolla | cipolle, de: zwiebel | zwiebeln, pt: cebola | acebolado | cebola dourada | cebolas douradas, nl: ui | uien | uitjes | ajuin, sv: lök | silverlök | steklök | sticklök, pl: cebula | cebulka | cebulowy, cs: cibule | cibulka | cibulový, ru: лук | луковый | репчатый лук, uk: цибуля | цибулевий, bg: лук | кромид | лучен | лучена | лучени | арпаджик, el: κρεμμύδι | κρεμμύδια, tr: soğan | soğanlı, ar: بصل, he: בצל, hi: प्याज़ | प्याज | अनियन | ओनियन | कांदा, th: หัวหอม | หอมใหญ่, vi: hành tây | hành, id: bawang bombay | bawang | bombay | bombai, ms: bawang | bawang besar, zh: 洋葱 | 皮牙子 | 圆葱, ja: 玉ねぎ | たまねぎ | タマネギ | 玉葱 | オニオン, ko: 양파 | 어니언 }
 
 red onion:
   is: onion
@@ -480,7 +480,7 @@ fried onion:
   tags: [seedOil]
   role: topping
   serving: 15
-  names: { en: crispy onion | frizzled onion | onion straws | onion strings | crispy fried onion | onion tanglers | tobacco onions | haystack onions | onion crisps | onion hay | onion frizzles | french fried onions | onion crunch | crunchy onions | shoestring onions | onion haystack, es: cebolla crujiente | cebolla frita, fr: oignons frits, it: cipolla croccante, de: röstzwiebeln, pt: cebola crispy, nl: gefrituurde uitjes, sv: rostad lök, pl: prażona cebulka, ru: лук фри | хрустящий лук, ja: フライドオニオン, ar: تقلية | بصل مقرمش | كشنة, bg: хрупкав лук, cs: smažená cibulka }
+  names: { en: crispy onion | frizzled onion | onion straws | onion strings | crispy fried onion | onion tanglers | tobacco onions | haystack onions | onion crisps | onion hay | onion frizzles | french fried onions | onion crunch | crunchy onions | shoestring onions | onion haystack, es: cebolla crujiente | cebolla frita, fr: oignons frits, it: cipolla croccante, de: röstzwiebeln | röstzwiebel, pt: cebola crispy, nl: gefrituurde uitjes | gebakken uitjes, sv: rostad lök, pl: prażona cebulka, ru: лук фри | хрустящий лук, ja: フライドオニオン, ar: تقلية | بصل مقرمش | كشنة, bg: хрупкав лук, cs: smažená cibulka }
 
 fried shallot:
   is: onion
@@ -499,7 +499,7 @@ leek:
   per100g: { kcal: 31, protein: 0.8, carb: 7.6, fat: 0.2, fibre: 1, sugar: 2.1, sodium: 10 }
   tags: [fodmap]
   serving: 50
-  names: { es: puerro | poro, fr: poireau, it: porro | porri, de: lauch | porree | lauchstange, pt: alho-poró | alho francês, nl: prei, sv: purjolök, pl: por | pory | porowy, cs: pórek | pórkový, ru: порей | лук-порей, uk: порей, bg: праз, el: πράσο, tr: pırasa, ar: كراث, he: כרישה, hi: लीक, th: กระเทียมต้น, vi: tỏi tây | boa rô, id: bawang prei, ms: bawang perai, zh: 韭葱, ja: ポロネギ | リーキ, ko: 리크 }
+  names: { es: puerro | poro, fr: poireau, it: porro | porri, de: lauch | porree | lauchstange, pt: alho-poró | alho francês | poró, nl: prei, sv: purjolök, pl: por | pory | porowy, cs: pórek | pórkový | pór, ru: порей | лук-порей, uk: порей, bg: праз, el: πράσο, tr: pırasa, ar: كراث, he: כרישה, hi: लीक, th: กระเทียมต้น, vi: tỏi tây | boa rô, id: bawang prei, ms: bawang perai, zh: 韭葱, ja: ポロネギ | リーキ, ko: 리크 }
 
 garlic:
   is: vegetable
@@ -508,7 +508,7 @@ garlic:
   tags: [fodmap]
   role: seasoning
   serving: 5
-  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun, es: ajo | ajos | ajillo, fr: ail, it: aglio, de: knoblauch | knofi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový, ru: чеснок | чесночный, uk: часник | часниковий, bg: чесън | чеснов | чеснова паста, el: σκόρδο, tr: sarımsak | sarımsaklı, ar: ثوم | جارليك, he: שום, hi: लहसुन | गार्लिक | लहसुनी | लसूनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
+  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun, es: ajo | ajos | ajillo, fr: ail, it: aglio, de: knoblauch | knofi | knobi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový, ru: чеснок | чесночный, uk: часник | часниковий, bg: чесън | чеснов | чеснова паста, el: σκόρδο, tr: sarımsak | sarımsaklı, ar: ثوم | جارليك, he: שום, hi: लहसुन | गार्लिक | लहसुनी | लसूनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
 
 garlic chives:
   is: vegetable
@@ -540,7 +540,7 @@ carrot:
   usda: 170393
   per100g: { kcal: 41, protein: 0.9, carb: 9.6, fat: 0.2, fibre: 2.8, sugar: 4.7, sodium: 69 }
   serving: 50
-  names: { en: baby carrot | heritage carrot | gajar | chantenay | thumbelina | nantes carrot | rainbow carrot, es: zanahoria, fr: carotte, it: carota | carote, de: karotte | karotten | möhre | möhren | rüebli | mohrrübe | rübli, pt: cenoura, nl: wortel | wortelen | worteltjes | peen, sv: morot | morötter | morots, pl: marchew | marchewka, cs: mrkev | mrkvový | karotka, ru: морковь | морковный | морковка, uk: морква | морквяний, bg: морков | моркови, el: καρότο, tr: havuç | havuçlu, ar: جزر, he: גזר, hi: गाजर, th: แครอท, vi: cà rốt, id: wortel, ms: lobak merah, zh: 胡萝卜 | 红萝卜 | 甘笋, ja: にんじん | 人参 | ニンジン | キャロット, ko: 당근 }
+  names: { en: baby carrot | heritage carrot | gajar | chantenay | thumbelina | nantes carrot | rainbow carrot, es: zanahoria, fr: carotte, it: carota | carote, de: karotte | karotten | möhre | möhren | rüebli | mohrrübe | rübli, pt: cenoura, nl: wortel | wortelen | worteltjes | peen | bospeen, sv: morot | morötter | morots, pl: marchew | marchewka, cs: mrkev | mrkvový | karotka | mrkví | mrkve | mrkvička, ru: морковь | морковный | морковка, uk: морква | морквяний, bg: морков | моркови, el: καρότο, tr: havuç | havuçlu, ar: جزر, he: גזר, hi: गाजर, th: แครอท, vi: cà rốt, id: wortel, ms: lobak merah, zh: 胡萝卜 | 红萝卜 | 甘笋, ja: にんじん | 人参 | ニンジン | キャロット, ko: 당근 }
 
 celery:
   is: vegetable
@@ -548,7 +548,7 @@ celery:
   per100g: { kcal: 14, protein: 0.7, carb: 3, fat: 0.2, fibre: 1.6, sugar: 1.3, sodium: 80 }
   allergens: [celery]
   serving: 30
-  names: { en: celery sticks | celery stalk | chinese celery | celery leaf | celery hearts, es: apio, fr: céleri, it: sedano, de: sellerie | staudensellerie | stangensellerie | selleriestangen, pt: aipo | salsão, nl: selderij | bleekselderij | selder, sv: selleri, pl: seler | seler naciowy, cs: celer | řapíkatý celer | celerový, ru: сельдерей, uk: селера, bg: целина | селъри, el: σέλινο | σέλερι, tr: kereviz | kereviz sapı, ar: كرفس, he: סלרי, hi: सेलेरी | अजमोद, th: ขึ้นฉ่าย | คื่นช่าย | คึ่นช่าย | เซเลอรี่, vi: cần tây | cần tàu | cần | cần tỏi, id: seledri, ms: saderi | daun sup, zh: 芹菜 | 西芹 | 香芹 | 芹, ja: セロリ, ko: 셀러리 | 샐러리 }
+  names: { en: celery sticks | celery stalk | chinese celery | celery leaf | celery hearts, es: apio, fr: céleri, it: sedano, de: sellerie | staudensellerie | stangensellerie | selleriestangen, pt: aipo | salsão, nl: selderij | bleekselderij | selder, sv: selleri | stjälkselleri, pl: seler | seler naciowy, cs: celer | řapíkatý celer | celerový, ru: сельдерей, uk: селера, bg: целина | селъри, el: σέλινο | σέλερι, tr: kereviz | kereviz sapı, ar: كرفس, he: סלרי, hi: सेलेरी | अजमोद, th: ขึ้นฉ่าย | คื่นช่าย | คึ่นช่าย | เซเลอรี่, vi: cần tây | cần tàu | cần | cần tỏi, id: seledri, ms: saderi | daun sup, zh: 芹菜 | 西芹 | 香芹 | 芹, ja: セロリ, ko: 셀러리 | 샐러리 }
 
 celeriac:
   is: celery
@@ -570,14 +570,14 @@ beet:
   per100g: { kcal: 44, protein: 1.7, carb: 10, fat: 0.2, fibre: 2, sugar: 8, sodium: 77 }
   tags: [fodmap]
   serving: 70
-  names: { en: beetroot | red beet | golden beet | chioggia | candy beet | badger flame | candy stripe beet | bull's blood | red ace, es: remolacha | betabel | betarraga, fr: betterave, it: barbabietola | rapa rossa, de: rote bete | rote beete | randen | rote rübe | bete | rahnen, pt: beterraba, nl: biet | bieten | rode biet, sv: rödbeta | rödbetor | betor | gulbeta | polkabeta | polkabetor | rödbets | gulbets, pl: burak | buraki, cs: řepa | červená řepa, ru: свёкла | свекольный, uk: буряк | буряковий, bg: цвекло, el: παντζάρι | παντζάρια, tr: pancar, ar: شمندر | بنجر, he: סלק, hi: चुकंदर, th: บีทรูท, vi: củ dền, id: bit | buah bit, ms: ubi bit, zh: 甜菜 | 甜菜根 | 红菜头, ja: ビーツ, ko: 비트 }
+  names: { en: beetroot | red beet | golden beet | chioggia | candy beet | badger flame | candy stripe beet | bull's blood | red ace, es: remolacha | betabel | betarraga, fr: betterave, it: barbabietola | rapa rossa, de: rote bete | rote beete | randen | rote rübe | bete | rahnen, pt: beterraba, nl: biet | bieten | rode biet, sv: rödbeta | rödbetor | betor | gulbeta | polkabeta | polkabetor | rödbets | gulbets, pl: burak | buraki, cs: řepa | červená řepa, ru: свёкла | свекольный, uk: буряк | буряковий, bg: цвекло, el: παντζάρι | παντζάρια | πατζάρι, tr: pancar, ar: شمندر | بنجر, he: סלק, hi: चुकंदर, th: บีทรูท, vi: củ dền, id: bit | buah bit, ms: ubi bit, zh: 甜菜 | 甜菜根 | 红菜头, ja: ビーツ, ko: 비트 }
 
 radish:
   is: vegetable
   usda: 169276
   per100g: { kcal: 16, protein: 0.7, carb: 3.4, fat: 0.1, fibre: 1.6, sugar: 1.9, sodium: 39 }
   serving: 20
-  names: { en: red radish | watermelon radish | breakfast radish | easter egg radish | french breakfast radish | black radish | ninja radish, es: rábano | rabanito, fr: radis, it: ravanello | ravanelli, de: radieschen | rettich | radi | eiszapfen, pt: rabanete, nl: radijs, sv: rädisa | rädisor, pl: rzodkiewka, cs: ředkvička, ru: редис | редиска | редька, uk: редиска | редька, bg: репички | ряпа, el: ραπανάκι, tr: turp, ar: فجل, he: צנונית | צנון, hi: लाल मूली, th: แรดิช, vi: củ cải đỏ, id: lobak merah, ms: lobak kecil, zh: 樱桃萝卜 | 水萝卜, ja: ラディッシュ, ko: 래디시 }
+  names: { en: red radish | watermelon radish | breakfast radish | easter egg radish | french breakfast radish | black radish | ninja radish, es: rábano | rabanito, fr: radis, it: ravanello | ravanelli, de: radieschen | rettich | radi | eiszapfen, pt: rabanete, nl: radijs | rammenas, sv: rädisa | rädisor | rädissor, pl: rzodkiewka, cs: ředkvička, ru: редис | редиска | редька, uk: редиска | редька, bg: репички | ряпа, el: ραπανάκι | ρεπάνι, tr: turp, ar: فجل, he: צנונית | צנון, hi: लाल मूली, th: แรดิช, vi: củ cải đỏ, id: lobak merah, ms: lobak kecil, zh: 樱桃萝卜 | 水萝卜, ja: ラディッシュ, ko: 래디시 }
 
 daikon:
   is: radish
@@ -590,20 +590,20 @@ turnip:
   is: vegetable
   usda: 170058
   per100g: { kcal: 22, protein: 0.7, carb: 5.1, fat: 0.1, fibre: 2, sugar: 3, sodium: 16 }
-  names: { en: shalgam | hakurei | tokyo turnip, es: nabo, fr: navet, it: rapa | rape, de: rübe | rüben | mairübe, pt: nabo, nl: raap | meiraap | raapstelen, sv: majrova, pl: rzepa, cs: tuřín, ru: репа, uk: ріпа, bg: бяла ряпа, el: γογγύλι, tr: şalgam turpu, ar: لفت, he: לפת, hi: शलगम, th: เทอร์นิป, vi: củ cải tròn, id: lobak cina, ms: turnip, zh: 芜菁 | 大头菜, ja: かぶ | カブ | 蕪, ko: 순무 }
+  names: { en: shalgam | hakurei | tokyo turnip, es: nabo, fr: navet, it: rapa | rape, de: rübe | rüben | mairübe, pt: nabo, nl: raap | meiraap | raapstelen | meiknol, sv: majrova, pl: rzepa, cs: tuřín | vodnice, ru: репа, uk: ріпа, bg: бяла ряпа, el: γογγύλι, tr: şalgam turpu, ar: لفت, he: לפת, hi: शलगम, th: เทอร์นิป, vi: củ cải tròn, id: lobak cina, ms: turnip, zh: 芜菁 | 大头菜, ja: かぶ | カブ | 蕪, ko: 순무 }
 
 rutabaga:
   is: vegetable
   usda: 168455
   per100g: { kcal: 30, protein: 0.9, carb: 6.8, fat: 0.2, fibre: 1.8, sugar: 4, sodium: 5 }
-  names: { en: swede | neeps, de: steckrübe, nl: koolraap, sv: kålrot }
+  names: { en: swede | neeps, de: steckrübe, nl: koolraap, sv: kålrot, es: colinabo }
 
 parsnip:
   is: vegetable
   usda: 170009
   per100g: { kcal: 71, protein: 1.3, carb: 17, fat: 0.3, fibre: 3.6, sugar: 4.8, sodium: 10 }
   tags: [starchy]
-  names: { en: parsley root, es: chirivía, fr: panais, it: pastinaca, de: pastinake | petersilienwurzel, nl: pastinaak, sv: palsternacka, pl: pasternak, cs: pastinák, ru: пастернак, bg: пащърнак }
+  names: { en: parsley root, es: chirivía, fr: panais, it: pastinaca, de: pastinake | petersilienwurzel, nl: pastinaak, sv: palsternacka | persiljerot, pl: pasternak, cs: pastinák, ru: пастернак, bg: пащърнак, pt: cherovia }
 
 potato:
   is: vegetable
@@ -640,7 +640,7 @@ tuber:
   tags: [starchy]
   role: starch
   serving: 120
-  names: { en: oca | olluco | arracacha | crosne | chinese artichoke | arrowhead | elephant yam | suran, es: olluco | chuño | arracacha | papalisa, fr: crosne, pt: mandioquinha | batata baroa | cará, th: หัวมัน, vi: khoai, zh: 慈姑 }
+  names: { en: oca | olluco | arracacha | crosne | chinese artichoke | arrowhead | elephant yam | suran, es: olluco | chuño | arracacha | papalisa, fr: crosne, pt: mandioquinha | batata baroa | cará | baroa, th: หัวมัน, vi: khoai, zh: 慈姑 }
 
 purple yam:
   is: yam
@@ -657,7 +657,7 @@ taro:
   tags: [starchy]
   role: starch
   serving: 90
-  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿, ja: 里芋 | タロイモ, ko: 토란 | 타로, el: κολοκάσι }
+  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿, ja: 里芋 | タロイモ, ko: 토란 | 타로, el: κολοκάσι, ru: таро }
 
 cassava:
   is: vegetable
@@ -675,7 +675,7 @@ plantain:
   tags: [starchy]
   role: starch
   serving: 120
-  names: { en: green banana | cooking banana | platano | raw banana | plantain chips | mariquitas | chifles, es: plátano macho | plátano verde | plátano maduro, fr: banane plantain, de: kochbanane, pt: banana-da-terra, nl: bakbanaan, vi: chuối xanh }
+  names: { en: green banana | cooking banana | platano | raw banana | plantain chips | mariquitas | chifles, es: plátano macho | plátano verde | plátano maduro, fr: banane plantain, de: kochbanane, pt: banana-da-terra, nl: bakbanaan, vi: chuối xanh, sv: matbanan }
 
 jicama:
   is: vegetable
@@ -689,7 +689,7 @@ jerusalem artichoke:
   usda: 169236
   per100g: { kcal: 73, protein: 2, carb: 17.4, fat: 0, fibre: 1.6, sugar: 9.6, sodium: 4 }
   tags: [fodmap, starchy]
-  names: { en: sunchoke | topinambur, fr: topinambour, de: topinambur, nl: aardpeer, sv: jordärtskocka | jordärtskocks, ru: топинамбур, ja: 菊芋, bg: земна ябълка | гулия, he: ארטישוק ירושלמי }
+  names: { en: sunchoke | topinambur, fr: topinambour, de: topinambur, nl: aardpeer, sv: jordärtskocka | jordärtskocks, ru: топинамбур, ja: 菊芋, bg: земна ябълка | гулия, he: ארטישוק ירושלמי, es: tupinambo }
 
 salsify:
   is: vegetable
@@ -740,7 +740,7 @@ sprouts:
   per100g: { kcal: 23, protein: 4, carb: 2.1, fat: 0.7, fibre: 1.9, sugar: 0.2, sodium: 6 }
   role: topping
   serving: 12
-  names: { en: alfalfa | alfalfa sprouts | microgreens | micro greens | micro herbs | radish sprouts | kaiware | shoots | wheatgrass | micros | micro cress | micro salad | sunflower shoots | sunflower sprouts | mustard cress | micro basil, es: brotes | germinados | germen de alfalfa, fr: pousses | graines germées, it: germogli, de: sprossen | keimlinge, pt: brotos | rebentos, nl: kiemen, sv: groddar | skott, pl: kiełki, cs: klíčky | výhonky, ru: ростки | микрозелень | проростки, uk: мікрогрін | паростки, bg: кълнове, el: φύτρες, tr: filiz, ar: براعم, he: נבטים, hi: अंकुरित, th: ต้นอ่อน, vi: rau mầm, id: tunas muda, ms: tunas muda, zh: 苜蓿芽, ja: かいわれ | スプラウト | 貝割れ, ko: 새싹 | 무순 }
+  names: { en: alfalfa | alfalfa sprouts | microgreens | micro greens | micro herbs | radish sprouts | kaiware | shoots | wheatgrass | micros | micro cress | micro salad | sunflower shoots | sunflower sprouts | mustard cress | micro basil, es: brotes | germinados | germen de alfalfa, fr: pousses | graines germées | luzerne, it: germogli, de: sprossen | keimlinge | keime, pt: brotos | rebentos, nl: kiemen, sv: groddar | skott, pl: kiełki, cs: klíčky | výhonky, ru: ростки | микрозелень | проростки, uk: мікрогрін | паростки, bg: кълнове, el: φύτρες, tr: filiz, ar: براعم, he: נבטים, hi: अंकुरित, th: ต้นอ่อน, vi: rau mầm, id: tunas muda, ms: tunas muda, zh: 苜蓿芽, ja: かいわれ | スプラウト | 貝割れ, ko: 새싹 | 무순 }
 
 pea shoots:
   is: vegetable
@@ -777,14 +777,14 @@ hearts of palm:
   usda: 168569
   per100g: { kcal: 28, protein: 2.5, carb: 4.6, fat: 0.6, fibre: 2.4, sugar: 0, sodium: 426 }
   serving: 50
-  names: { en: palm hearts | heart of palm | palmito | palmini, es: palmito, fr: cœur de palmier, de: palmherzen, pt: palmito | pupunha | espaguete de pupunha | talharim de pupunha, vi: củ hủ dừa | củ hũ dừa | cổ hũ dừa, th: ยอดมะพร้าว }
+  names: { en: palm hearts | heart of palm | palmito | palmini, es: palmito, fr: cœur de palmier, de: palmherzen, pt: palmito | pupunha | espaguete de pupunha | talharim de pupunha | guariroba, vi: củ hủ dừa | củ hũ dừa | cổ hũ dừa, th: ยอดมะพร้าว, sv: palmhjärta, nl: palmhart }
 
 green bean:
   is: vegetable
   usda: 169141
   per100g: { kcal: 35, protein: 1.9, carb: 7.9, fat: 0.3, fibre: 3.2, sugar: 3.6, sodium: 1 }
   serving: 90
-  names: { en: string bean | french bean | haricots verts | runner bean | fine bean | snap bean | romano bean | wax bean | flat bean | haricot vert | dragon tongue bean | pole bean | blue lake | bobby bean | dilly beans | fagiolini, es: judías verdes | ejotes | vainitas | chauchas | habichuelas verdes | vainas | bajoqueta, fr: haricots verts | haricots beurre, it: fagiolini, de: grüne bohnen | fisolen | prinzessbohnen | brechbohnen | keniabohnen | wachsbohnen | stangenbohnen | buschbohnen, pt: vagem | feijão verde, nl: sperziebonen | boontjes | snijbonen, sv: haricots verts | gröna bönor, pl: fasolka szparagowa, cs: fazolky | fazolové lusky, ru: стручковая фасоль, uk: стручкова квасоля | спаржева квасоля, bg: зелен фасул | зелен боб, el: φασολάκια, tr: taze fasulye, ar: فاصوليا خضراء | لوبية, he: שעועית ירוקה, hi: फ्रेंच बीन्स, th: ถั่วแขก, vi: đậu que | đậu cô ve | đậu cove | đậu ve, id: buncis, ms: kacang buncis, zh: 四季豆 | 豆角 | 刀豆 | 扁豆 | 油豆角 | 扁豆丝 | 架豆, ja: いんげん | インゲン, ko: 그린빈 | 껍질콩 | 작두콩 }
+  names: { en: string bean | french bean | haricots verts | runner bean | fine bean | snap bean | romano bean | wax bean | flat bean | haricot vert | dragon tongue bean | pole bean | blue lake | bobby bean | dilly beans | fagiolini, es: judías verdes | ejotes | vainitas | chauchas | habichuelas verdes | vainas | bajoqueta, fr: haricots verts | haricots beurre, it: fagiolini, de: grüne bohnen | fisolen | prinzessbohnen | brechbohnen | keniabohnen | wachsbohnen | stangenbohnen | buschbohnen, pt: vagem | feijão verde, nl: sperziebonen | boontjes | snijbonen | sperzieboontjes | snijboon | pronkboon, sv: haricots verts | gröna bönor | vaxbönor | brytbönor | haricotverts | skärbönor, pl: fasolka szparagowa, cs: fazolky | fazolové lusky, ru: стручковая фасоль, uk: стручкова квасоля | спаржева квасоля, bg: зелен фасул | зелен боб, el: φασολάκια, tr: taze fasulye, ar: فاصوليا خضراء | لوبية, he: שעועית ירוקה, hi: फ्रेंच बीन्स, th: ถั่วแขก, vi: đậu que | đậu cô ve | đậu cove | đậu ve, id: buncis, ms: kacang buncis, zh: 四季豆 | 豆角 | 刀豆 | 扁豆 | 油豆角 | 扁豆丝 | 架豆, ja: いんげん | インゲン, ko: 그린빈 | 껍질콩 | 작두콩 }
 
 cluster bean:
   is: green bean
@@ -798,7 +798,7 @@ long bean:
   usda: 169223
   per100g: { kcal: 47, protein: 2.5, carb: 9.2, fat: 0.1, fibre: 0, sugar: 0, sodium: 4 }
   serving: 60
-  names: { en: yardlong bean | snake bean | sitaw | winged bean, nl: kousenband | kouseband, th: ถั่วฝักยาว | ถั่วพู, vi: đậu đũa | đậu rồng, id: kacang panjang | kecipir, ms: kacang panjang | kacang botol, zh: 豇豆 | 长豆 | 四角豆 | 龙豆 | 长豆角 }
+  names: { en: yardlong bean | snake bean | sitaw | winged bean, nl: kousenband | kouseband, th: ถั่วฝักยาว | ถั่วพู, vi: đậu đũa | đậu rồng, id: kacang panjang | kecipir, ms: kacang panjang | kacang botol, zh: 豇豆 | 长豆 | 四角豆 | 龙豆 | 长豆角, el: αμπελοφάσουλο }
 
 pea:
   is: vegetable
@@ -829,7 +829,7 @@ baby corn:
   nearest: true
   per100g: { kcal: 67, protein: 2.3, carb: 14.3, fat: 1.2, fibre: 2, sugar: 4.4, sodium: 205 }
   serving: 40
-  names: { en: babycorn | young corn, de: babymais, hi: बेबी कॉर्न | बेबीकॉर्न, th: ข้าวโพดอ่อน, vi: bắp non, id: jagung muda | putren, zh: 玉米笋, ja: ヤングコーン }
+  names: { en: babycorn | young corn, de: babymais, hi: बेबी कॉर्न | बेबीकॉर्न, th: ข้าวโพดอ่อน, vi: bắp non, id: jagung muda | putren, zh: 玉米笋, ja: ヤングコーン, sv: minimajs, nl: minimais }
 
 avocado:
   is: vegetable
@@ -936,7 +936,7 @@ nori:
   per100g: { kcal: 298, protein: 31.8, carb: 52.4, fat: 4, fibre: 5.6, sugar: 3, sodium: 575 }
   role: topping
   serving: 3
-  names: { en: laver | dried seaweed | roasted seaweed | aonori | gim, ru: нори, uk: норі, bg: нори, he: נורי, th: โนริ, zh: 紫菜 | 海苔, ja: 海苔 | のり | 青のり | あおさ | 磯辺, ko: 김 | 김가루 | 파래김 | 돌김 | 재래김 | 곱창김 | 김채, vi: lá kim | lá rong biển }
+  names: { en: laver | dried seaweed | roasted seaweed | aonori | gim, ru: нори, uk: норі, bg: нори, he: נורי, th: โนริ, zh: 紫菜 | 海苔, ja: 海苔 | のり | 青のり | あおさ | 磯辺, ko: 김 | 김가루 | 파래김 | 돌김 | 재래김 | 곱창김 | 김채, vi: lá kim | lá rong biển, el: νόρι }
 
 wakame:
   is: seaweed
@@ -976,7 +976,7 @@ pickled vegetables:
   sometimes: [mustard, sulphites]
   role: topping
   serving: 35
-  names: { en: mixed pickles | giardiniera | torshi | tursu | pickled veg | pickled turnip | pickled carrot | pickled cabbage | escabeche vegetables, es: encurtidos, fr: légumes marinés, it: sottaceti | giardiniera, de: eingelegtes gemüse, pt: legumes em conserva, nl: tafelzuur, sv: picklade grönsaker, pl: kiszonki | pikle, cs: nakládaná zelenina, ru: соленья | разносолы, uk: соління, bg: туршия, el: τουρσί, tr: turşu, ar: مخلل | مخللات | طرشي | كبيس, he: חמוצים, hi: सिरके वाली सब्ज़ी, th: ผักดอง, vi: dưa góp | dưa món | cà muối | dưa muối | dưa | dưa giá | sung muối | nhút, id: acar sayur, ms: jeruk, zh: 泡菜 | 咸菜 | 腌菜 | 酱菜 | 酱瓜 | 藠头, ja: 野菜のピクルス, ko: 절임채소 | 오복지 | 짠지 | 후쿠진즈케 }
+  names: { en: mixed pickles | giardiniera | torshi | tursu | pickled veg | pickled turnip | pickled carrot | pickled cabbage | escabeche vegetables, es: encurtidos, fr: légumes marinés, it: sottaceti | giardiniera, de: eingelegtes gemüse, pt: legumes em conserva, nl: tafelzuur | zuurgoed, sv: picklade grönsaker, pl: kiszonki | pikle, cs: nakládaná zelenina, ru: соленья | разносолы, uk: соління, bg: туршия, el: τουρσί, tr: turşu, ar: مخلل | مخللات | طرشي | كبيس, he: חמוצים, hi: सिरके वाली सब्ज़ी, th: ผักดอง, vi: dưa góp | dưa món | cà muối | dưa muối | dưa | dưa giá | sung muối | nhút, id: acar sayur, ms: jeruk, zh: 泡菜 | 咸菜 | 腌菜 | 酱菜 | 酱瓜 | 藠头, ja: 野菜のピクルス, ko: 절임채소 | 오복지 | 짠지 | 후쿠진즈케 }
 
 pickled onion:
   is: onion
@@ -986,7 +986,7 @@ pickled onion:
   sometimes: [sulphites]
   role: topping
   serving: 20
-  names: { en: pickled red onion | pink onion | cocktail onion | pickled shallot | rakkyo, es: cebolla encurtida, de: silberzwiebeln, nl: zilveruitjes, vi: củ kiệu | kiệu | hành muối | dưa hành, ja: らっきょう | 島らっきょう | らっきょ, ko: 락교 }
+  names: { en: pickled red onion | pink onion | cocktail onion | pickled shallot | rakkyo, es: cebolla encurtida, de: silberzwiebeln | perlzwiebel, nl: zilveruitjes, vi: củ kiệu | kiệu | hành muối | dưa hành, ja: らっきょう | 島らっきょう | らっきょ, ko: 락교, sv: pärllök | syltlök }
 
 pickled ginger:
   is: ginger
@@ -1028,7 +1028,7 @@ sauerkraut:
   per100g: { kcal: 40, protein: 0.9, carb: 4.2, fat: 2.5, fibre: 2.8, sugar: 1.7, sodium: 659 }
   tags: [fodmap]
   serving: 90
-  names: { en: kraut | sour cabbage | fermented cabbage, es: chucrut, fr: chou fermenté | choucroute de la, it: crauti, de: sauerkraut, pt: chucrute, nl: zuurkool, sv: surkål, pl: kapusta kiszona | kiszona kapusta, cs: kysané zelí | kyselé zelí, ru: квашеная капуста | капуста провансаль, uk: квашена капуста, bg: кисело зеле, el: ξινολάχανο, tr: lahana turşusu, ar: ملفوف مخلل, he: כרוב כבוש, hi: सॉरक्राउट, th: กะหล่ำปลีดอง, vi: bắp cải muối, id: asinan kubis, ms: kubis jeruk, zh: 德国酸菜, ja: ザワークラウト, ko: 사우어크라우트 }
+  names: { en: kraut | sour cabbage | fermented cabbage, es: chucrut, fr: chou fermenté | choucroute de la, it: crauti, de: sauerkraut, pt: chucrute, nl: zuurkool, sv: surkål, pl: kapusta kiszona | kiszona kapusta, cs: kysané zelí | kyselé zelí | zelíčko, ru: квашеная капуста | капуста провансаль, uk: квашена капуста, bg: кисело зеле, el: ξινολάχανο, tr: lahana turşusu, ar: ملفوف مخلل, he: כרוב כבוש, hi: सॉरक्राउट, th: กะหล่ำปลีดอง, vi: bắp cải muối, id: asinan kubis, ms: kubis jeruk, zh: 德国酸菜, ja: ザワークラウト, ko: 사우어크라우트 }
 
 chipped potato:
   is: potato

@@ -163,7 +163,7 @@ kung pao sauce:
   defining: soy sauce 25, black vinegar 18, sugar 20, dried chili 5, peanut 25
   usual: sichuan pepper 1, shaoxing wine 8, cornstarch 4, water 15, sesame oil 2
   occasional: hoisin sauce, oyster sauce
-  names: { en: kung po sauce, zh: 宫保汁, nl: gon bao | kon pao | kong po | gon bao saus }
+  names: { en: kung po sauce, zh: 宫保汁, nl: gon bao | kon pao | kong po | gon bao saus | kon po | koeng po }
 mala sauce:
   role: sauce
   serving: 40
@@ -177,7 +177,7 @@ szechuan sauce:
   defining: soy sauce 20, chili 8, water 35
   usual: doubanjiang 10, sugar 12, rice vinegar 6, wok aromatics 10, cornstarch 3, sesame oil 2, sichuan pepper 1
   occasional: oyster sauce, peanut
-  names: { en: sichuan sauce | szechwan sauce | schezwan sauce, de: szechuansauce | szechuan art, nl: szechuansaus, hi: शेजवान | सेजवान | शेज़वान | सिचुआन, cs: po sečuánsku | sečuánská omáčka | se-čuan | sečuán, pl: po seczuańsku | po syczuańsku }
+  names: { en: sichuan sauce | szechwan sauce | schezwan sauce, de: szechuansauce | szechuan art, nl: szechuansaus, hi: शेजवान | सेजवान | शेज़वान | सिचुआन, cs: po sečuánsku | sečuánská omáčka | se-čuan | sečuán | sečuánský, pl: po seczuańsku | po syczuańsku }
 red oil dressing:
   role: sauce
   serving: 35
@@ -212,7 +212,7 @@ sweet and sour sauce:
   defining: sugar 28, rice vinegar 20, water 28
   usual: ketchup 18, cornstarch 4, soy sauce 3
   occasional: pineapple
-  names: { en: sweet & sour sauce | sweet n sour sauce | sweet sour sauce, es: salsa agridulce, fr: sauce aigre-douce, it: salsa agrodolce, de: süß-saure sauce | süß-sauer-sauce, pt: molho agridoce | agridoce, nl: zoetzure saus, sv: sötsur sås, pl: sos słodko-kwaśny, cs: sladkokyselá omáčka, ru: кисло-сладкий соус, tr: tatlı ekşi sos, vi: sốt chua ngọt | chua ngọt | xốt chua ngọt, id: saus asam manis, zh: 糖醋汁 | 酸甜酱 | 甘酢 | 酸甜汁 | 咕噜汁 | 咕噜 | 咕咾 | 古老, ko: 탕수소스 | 탕수육소스, ar: حلو وحامض | صوص حلو وحامض | سويت اند ساور, he: חמוץ מתוק, hi: स्वीट एंड सॉर, th: ซอสเปรี้ยวหวาน, ja: 甘酢 | 甘酢あん | 甘酢あんかけ, bg: сладко-кисел сос }
+  names: { en: sweet & sour sauce | sweet n sour sauce | sweet sour sauce, es: salsa agridulce, fr: sauce aigre-douce, it: salsa agrodolce, de: süß-saure sauce | süß-sauer-sauce, pt: molho agridoce | agridoce, nl: zoetzure saus, sv: sötsur sås, pl: sos słodko-kwaśny, cs: sladkokyselá omáčka | sladkokyselý, ru: кисло-сладкий соус, tr: tatlı ekşi sos, vi: sốt chua ngọt | chua ngọt | xốt chua ngọt, id: saus asam manis, zh: 糖醋汁 | 酸甜酱 | 甘酢 | 酸甜汁 | 咕噜汁 | 咕噜 | 咕咾 | 古老, ko: 탕수소스 | 탕수육소스, ar: حلو وحامض | صوص حلو وحامض | سويت اند ساور, he: חמוץ מתוק, hi: स्वीट एंड सॉर, th: ซอสเปรี้ยวหวาน, ja: 甘酢 | 甘酢あん | 甘酢あんかけ, bg: сладко-кисел сос }
 plum sauce:
   role: sauce
   serving: 30
@@ -356,7 +356,7 @@ bao dough:
   defining: wheat flour 58, water 32
   usual: sugar 6, vegetable oil 3, yeast 1
   occasional: milk, lard
-  names: { en: steamed bun dough }
+  names: { en: steamed bun dough, sv: baobröd }
 mandarin pancake:
   role: starch
   serving: 60

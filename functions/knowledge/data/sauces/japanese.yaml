@@ -3,7 +3,7 @@ sushi rice:
   serving: 160
   defining: short-grain rice 89, rice vinegar 7
   usual: sugar 3.2, salt 0.8
-  names: { en: vinegared rice, es: arroz de sushi, fr: riz vinaigré, de: sushireis, ru: рис для суши, zh: 酢飯, ja: シャリ | すし飯, nl: sushirijst }
+  names: { en: vinegared rice, es: arroz de sushi, fr: riz vinaigré, de: sushireis, ru: рис для суши, zh: 酢飯, ja: シャリ | すし飯, nl: sushirijst, sv: sushiris }
 mentai mayo:
   role: sauce
   serving: 25
@@ -73,7 +73,7 @@ teriyaki sauce:
   defining: soy sauce 40, sugar 20
   usual: mirin 20, sake 8, water 10, ginger 1, cornstarch 2
   occasional: sesame, sesame oil, garlic
-  names: { en: teriyaki glaze | teriyaki marinade, de: teriyakisauce, nl: teriyakisaus, sv: teriyakisås, ru: соус терияки, zh: 照烧汁 | 照烧酱, ja: 照り焼きソース, ko: 데리야끼소스 | 데리 | 데리소스 | 데리야키소스, vi: sốt teriyaki, bg: сос терияки }
+  names: { en: teriyaki glaze | teriyaki marinade, de: teriyakisauce, nl: teriyakisaus, sv: teriyakisås, ru: соус терияки, zh: 照烧汁 | 照烧酱, ja: 照り焼きソース, ko: 데리야끼소스 | 데리 | 데리소스 | 데리야키소스, vi: sốt teriyaki, bg: сос терияки, pt: teriaki | teriaky }
 yakitori tare:
   role: sauce
   serving: 20

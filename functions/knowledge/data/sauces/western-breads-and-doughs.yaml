@@ -4,7 +4,7 @@ bread:
   defining: wheat flour 64, water 30
   usual: yeast 1, vegetable oil 2, sugar 2, salt 1.2
   occasional: milk, soy, sesame
-  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb, ru: хлеб | батон, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek, ar: خبز, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד, hi: ब्रेड, th: ขนมปัง | ปัง, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド, ko: 빵 | 브레드 | 식빵 | 허니브레드 | 빠네, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
+  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd | formfranska, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb | chlebem, ru: хлеб | батон, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek, ar: خبز, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד, hi: ब्रेड, th: ขนมปัง | ปัง, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド, ko: 빵 | 브레드 | 식빵 | 허니브레드 | 빠네, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
 
 toast:
   role: starch
@@ -19,7 +19,7 @@ whole wheat bread:
   defining: whole wheat flour 62, water 31
   usual: yeast 1, vegetable oil 2, sugar 3, salt 1.2, dough improver 0.5
   occasional: milk, soy, sesame, honey
-  names: { en: wheat bread | wholemeal bread | brown bread | wheat toast | granary bread | malted bread | granary | honey wheat | wheatberry bread | malted bloomer | wholemeal bloomer | brown toast | oatmeal bread | honey oat bread | anadama, es: pan integral, fr: pain complet, it: pane integrale, de: vollkornbrot, pt: pão integral | pão australiano | pão preto, nl: volkorenbrood | bruinbrood, bg: пълнозърнест хляб, zh: 全麦面包, ko: 통밀빵, tr: kepekli ekmek | tam buğday ekmeği, ar: خبز أسمر | خبز بر | توست بر, he: לחם מלא | לחם דגנים, hi: ब्राउन ब्रेड, th: ขนมปังโฮลวีท | โฮลวีท, vi: bánh mì nguyên cám, id: roti gandum, ja: 全粒粉パン, sv: fullkornsbröd | grovt bröd }
+  names: { en: wheat bread | wholemeal bread | brown bread | wheat toast | granary bread | malted bread | granary | honey wheat | wheatberry bread | malted bloomer | wholemeal bloomer | brown toast | oatmeal bread | honey oat bread | anadama, es: pan integral, fr: pain complet, it: pane integrale, de: vollkornbrot, pt: pão integral | pão australiano | pão preto, nl: volkorenbrood | bruinbrood, bg: пълнозърнест хляб, zh: 全麦面包, ko: 통밀빵, tr: kepekli ekmek | tam buğday ekmeği, ar: خبز أسمر | خبز بر | توست بر, he: לחם מלא | לחם דגנים, hi: ब्राउन ब्रेड, th: ขนมปังโฮลวีท | โฮลวีท, vi: bánh mì nguyên cám, id: roti gandum, ja: 全粒粉パン, sv: fullkornsbröd | grovt bröd, cs: celozrnný chléb }
 
 multigrain bread:
   role: starch
@@ -27,7 +27,7 @@ multigrain bread:
   defining: whole wheat flour 52, water 31
   usual: oats 5, sunflower seed 4, flaxseed 2, sesame 2, yeast 1, sugar 2, salt 1.2, dough improver 0.5
   occasional: soy, milk, walnut, lupin
-  names: { en: seeded bread | whole grain bread | multigrain toast | seven grain | nine grain | 7 grain | 9 grain | 12 grain | twelve grain | seeded roll | seeded loaf | ezekiel bread | sprouted grain bread | seeded toast, fr: pain aux céréales, de: mehrkornbrot | körnerbrötchen | kornspitz | körnersemmel | mehrkornbrötchen | mehrkornsemmel | weltmeisterbrötchen, nl: meergranenbrood | waldkorn | meergranenbol, ru: зерновой хлеб, cs: kornspitz | vícezrnná bageta | cereální bageta | dalamánek, es: pan de semillas | pan multicereales | pan de cereales, pt: pão multigrãos | pão de grãos | pão sete grãos }
+  names: { en: seeded bread | whole grain bread | multigrain toast | seven grain | nine grain | 7 grain | 9 grain | 12 grain | twelve grain | seeded roll | seeded loaf | ezekiel bread | sprouted grain bread | seeded toast, fr: pain aux céréales, de: mehrkornbrot | körnerbrötchen | kornspitz | körnersemmel | mehrkornbrötchen | mehrkornsemmel | weltmeisterbrötchen, nl: meergranenbrood | waldkorn | meergranenbol, ru: зерновой хлеб, cs: kornspitz | vícezrnná bageta | cereální bageta | dalamánek, es: pan de semillas | pan multicereales | pan de cereales, pt: pão multigrãos | pão de grãos | pão sete grãos | sete grãos }
 
 sourdough:
   role: starch
@@ -35,7 +35,7 @@ sourdough:
   defining: wheat flour 68, water 31
   usual: salt 1.3
   occasional: rye flour
-  names: { en: sourdough bread | sourdough toast | levain | miche | pain au levain | country loaf | sourdough roll, es: pan de masa madre | masa madre, fr: pain au levain | pain poilâne | poilâne, de: sauerteigbrot, nl: zuurdesembrood | desembrood | desem | zuurdesem | oerbrood, sv: surdegsbröd | levainbröd | levain, cs: kváskový chléb, zh: 酸种面包, ja: サワードウ | カンパーニュ, ko: 사워도우 | 깜빠뉴, tr: ekşi maya | ekşi mayalı ekmek, ar: ساوردو | خبز العجين المخمر, he: מחמצת | לחם מחמצת, th: ซาวร์โดว์ | ซาวโดว์, pt: fermentação natural | pão levain | pão italiano }
+  names: { en: sourdough bread | sourdough toast | levain | miche | pain au levain | country loaf | sourdough roll, es: pan de masa madre | masa madre, fr: pain au levain | pain poilâne | poilâne, de: sauerteigbrot | sauerteig, nl: zuurdesembrood | desembrood | desem | zuurdesem | oerbrood, sv: surdegsbröd | levainbröd | levain | surdeg, cs: kváskový chléb | kvásek | kváskový, zh: 酸种面包, ja: サワードウ | カンパーニュ, ko: 사워도우 | 깜빠뉴, tr: ekşi maya | ekşi mayalı ekmek, ar: ساوردو | خبز العجين المخمر, he: מחמצת | לחם מחמצת, th: ซาวร์โดว์ | ซาวโดว์, pt: fermentação natural | pão levain | pão italiano, el: προζυμένιο | προζύμι }
 
 rye bread:
   role: starch
@@ -67,7 +67,7 @@ focaccia:
   defining: wheat flour 60, water 28, olive oil 10
   usual: yeast 1, rosemary 0.3, salt 1.5
   occasional: soybean oil
-  names: { fr: fougasse, it: schiacciata | focacce | scaccia | scacciata, ru: фокачча, bg: фокача, he: פוקאצ'ה | פוקצ'ה | פוקצ'ת, zh: 佛卡夏, ja: フォカッチャ, ko: 포카치아, uk: фокача, el: φοκάτσια, ar: فوكاشيا, hi: फोकाचा, th: ฟอคคาเซีย, pt: corniccione | cornicione }
+  names: { fr: fougasse, it: schiacciata | focacce | scaccia | scacciata | covaccino, ru: фокачча, bg: фокача, he: פוקאצ'ה | פוקצ'ה | פוקצ'ת, zh: 佛卡夏, ja: フォカッチャ, ko: 포카치아, uk: фокача, el: φοκάτσια, ar: فوكاشيا, hi: फोकाचा, th: ฟอคคาเซีย, pt: corniccione | cornicione, cs: fokáča }
 
 bread roll:
   role: starch
@@ -75,7 +75,7 @@ bread roll:
   defining: wheat flour 65, water 28
   usual: yeast 1, vegetable oil 3, sugar 2, salt 1.2
   occasional: milk, egg, soy, sesame
-  names: { en: dinner roll | kaiser roll | hoagie roll | sub roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol, sv: fralla, pl: bułka, cs: houska | rohlík, ru: булочка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti sobek | roti manis | roti sisir | roti kasur | roti bun | roti burger | roti unyil, ms: ban | bun | roti paung | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal }
+  names: { en: dinner roll | kaiser roll | hoagie roll | sub roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol, sv: fralla | småfranska, pl: bułka, cs: houska | rohlík, ru: булочка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti sobek | roti manis | roti sisir | roti kasur | roti bun | roti burger | roti unyil, ms: ban | bun | roti paung | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães }
 
 burger bun:
   role: starch
@@ -107,7 +107,7 @@ brioche:
   defining: wheat flour 50, egg 16, butter 13
   usual: milk 12, sugar 7, yeast 1, salt 1
   occasional: soy, sesame
-  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche, de: hefezopf, pl: bułka maślana, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช }
+  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche, de: hefezopf, pl: bułka maślana, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช, cs: brioška | brioškový }
 
 challah:
   role: starch
@@ -169,7 +169,7 @@ flatbread:
   defining: wheat flour 64, water 29
   usual: olive oil 5, yeast 1, salt 1.2
   occasional: yogurt, sesame, soy
-  names: { en: flat bread, es: pan plano, de: fladenbrot, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق, he: לפה | פרנה | אשתנור | סלוף, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia, bg: лаваш | плоска питка, el: τηγανόψωμο }
+  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق, he: לפה | פרנה | אשתנור | סלוף, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek, fr: flaguette }
 
 pita:
   role: starch
@@ -177,7 +177,7 @@ pita:
   defining: wheat flour 69, water 28
   usual: yeast 1, olive oil 1, salt 1.2
   occasional: sesame, milk, dough improver
-  names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια, ar: خبز عربي, he: פיתה, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า, cs: pitě, pl: pita | pitą | picie | pity }
+  names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio | pão árabe, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια, ar: خبز عربي, he: פיתה, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า, cs: pitě, pl: pita | pitą | picie | pity }
 
 flour tortilla:
   role: starch
@@ -221,7 +221,7 @@ breading:
   defining: breadcrumbs 52, wheat flour 20
   usual: egg 22, milk 5, salt 1
   occasional: soy, mustard, celery
-  names: { en: crumb coating, fr: panure, it: panatura, de: panade, pl: panierka, ru: панировка, bg: панировка, sv: panering, es: empanizado de | rebozado de, nl: paneerlaag | krokant jasje | krokante korst | paneerkorst }
+  names: { en: crumb coating, fr: panure, it: panatura, de: panade, pl: panierka, ru: панировка, bg: панировка, sv: panering, es: empanizado de | rebozado de, nl: paneerlaag | krokant jasje | krokante korst | paneerkorst, cs: trojobal }
 
 seasoned flour coating:
   role: topping
@@ -268,7 +268,7 @@ pizza dough:
   defining: wheat flour 65, water 30
   usual: olive oil 3, yeast 0.6, salt 1.5
   occasional: soybean oil, dough improver
-  names: { en: pizza base | pizza crust | neapolitan crust | sourdough crust | sourdough base | sicilian crust | dough, es: masa de pizza, it: impasto | cornicione, de: pizzateig, pt: massa de pizza | massa fina | massa pan | massa grossa }
+  names: { en: pizza base | pizza crust | neapolitan crust | sourdough crust | sourdough base | sicilian crust | dough, es: masa de pizza, it: impasto | cornicione, de: pizzateig | pizzaboden, pt: massa de pizza | massa fina | massa pan | massa grossa, sv: pizzadeg | pizzabotten }
 
 egg pasta dough:
   role: starch
@@ -305,7 +305,7 @@ filo pastry:
   defining: wheat flour 72, water 23
   usual: vegetable oil 4, salt 1.1
   occasional: butter, egg
-  names: { en: filo | phyllo | phyllo dough | fillo | parcel | purse | beggar's purse | cigar | phyllo cup | feuille de brick, es: pasta filo | pañuelo crujiente | pasta brick, fr: pâte filo, de: filoteig | strudelteig, nl: filodeeg, ru: тесто фило, bg: кори, el: φύλλο | φύλλο κρούστας, tr: baklava hamuru, ar: جلاش | عجينة فيلو, he: פילו | בצק פילו, ja: パートフィロ, sv: filodeg, it: pasta fillo, pt: massa filo }
+  names: { en: filo | phyllo | phyllo dough | fillo | parcel | purse | beggar's purse | cigar | phyllo cup | feuille de brick, es: pasta filo | pañuelo crujiente | pasta brick, fr: pâte filo, de: filoteig | strudelteig, nl: filodeeg, ru: тесто фило, bg: кори, el: φύλλο | φύλλο κρούστας, tr: baklava hamuru, ar: جلاش | عجينة فيلو, he: פילו | בצק פילו, ja: パートフィロ, sv: filodeg, it: pasta fillo, pt: massa filo, uk: філо }
 
 shortcrust pastry:
   role: starch
@@ -321,14 +321,14 @@ sweet pastry:
   defining: wheat flour 49, butter 27, sugar 16
   usual: egg 8, salt 0.3
   occasional: almond
-  names: { en: tart shell | sablé breton | pâte sucrée | shortbread crust | sable cookie, fr: pâte sucrée | pâte sablée, it: pasta frolla | frolla }
+  names: { en: tart shell | sablé breton | pâte sucrée | shortbread crust | sable cookie, fr: pâte sucrée | pâte sablée, it: pasta frolla | frolla, cs: linecký | linecké těsto }
 
 choux pastry:
   role: starch
   serving: 35
   defining: wheat flour 26, egg 40, butter 20
   usual: milk 13, salt 0.6
-  names: { en: choux, fr: pâte à choux, de: brandteig, ru: заварное тесто }
+  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто, nl: soezendeeg }
 
 croissant dough:
   role: starch
@@ -344,7 +344,7 @@ sweet yeast dough:
   defining: wheat flour 53
   usual: milk 21, sugar 10, butter 9, egg 6, yeast 1, salt 0.7
   occasional: soy
-  names: { de: hefeteig, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy, en: sweet bread }
+  names: { de: hefeteig, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy, en: sweet bread, pt: folar }
 
 doughnut dough:
   role: starch
@@ -358,7 +358,7 @@ sponge:
   defining: wheat flour 26, sugar 25, egg 22
   usual: butter 16, milk 11, salt 0.4, pan spray 0.3
   occasional: soy lecithin
-  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит, ja: スポンジ, uk: бісквіт, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag }
+  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит, ja: スポンジ, uk: бісквіт, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake }
 
 chocolate sponge:
   role: sweet
@@ -379,7 +379,7 @@ biscuit crumb base:
   defining: wheat flour 50, sugar 20
   usual: butter 28, soy lecithin 0.2, salt 0.6
   occasional: honey
-  names: { en: graham cracker crust | graham crust | biscuit base | cookie crust | biscuit crumb | oreo crust | gingersnap crust | digestive base }
+  names: { en: graham cracker crust | graham crust | biscuit base | cookie crust | biscuit crumb | oreo crust | gingersnap crust | digestive base, nl: kruimelbodem | koekbodem }
 
 streusel:
   role: topping
@@ -395,7 +395,7 @@ stuffing:
   defining: bread 48
   usual: chicken stock 24, butter 10, onion 10, celery 7, sage 0.4, dough improver 0.5
   occasional: egg, sausage, chestnut, pecan
-  names: { en: bread stuffing | sage and onion stuffing | cornbread dressing | stuffing balls | cornbread stuffing | herb stuffing, cs: nádivka }
+  names: { en: bread stuffing | sage and onion stuffing | cornbread dressing | stuffing balls | cornbread stuffing | herb stuffing, cs: nádivka | fáš | farš }
 
 sesame bun:
   like: burger bun

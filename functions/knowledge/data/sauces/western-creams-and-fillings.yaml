@@ -10,7 +10,7 @@ pastry cream:
   serving: 55
   defining: milk 64, egg yolk 11, sugar 16
   usual: cornstarch 4, wheat flour 2, butter 3, vanilla 0.2
-  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר, zh: 克林姆 | 奶酥, ja: ディプロマット }
+  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר, zh: 克林姆 | 奶酥, ja: ディプロマット }
 
 ice cream:
   role: sweet
@@ -18,7 +18,7 @@ ice cream:
   defining: milk 48, cream 32, sugar 16
   usual: egg yolk 3, vanilla 0.2
   occasional: soy lecithin, peanut, almond, wheat flour
-  names: { en: vanilla ice cream | icecream | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots, es: helado | nieve, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos, nl: ijs | roomijs, sv: glass | vaniljglass, pl: lody, cs: zmrzlina, ru: мороженое | пломбир, uk: морозиво, bg: сладолед, el: παγωτό, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم, he: גלידה | גלידת, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền | kem xôi, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 | 빵빠레 | 월드콘 | 아이스콘 }
+  names: { en: vanilla ice cream | icecream | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots, es: helado | nieve, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix | boule de glace | boules de glace, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos, nl: ijs | roomijs | ben and jerry | ben en jerry, sv: glass | vaniljglass, pl: lody, cs: zmrzlina, ru: мороженое | пломбир, uk: морозиво, bg: сладолед, el: παγωτό, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم, he: גלידה | גלידת, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền | kem xôi, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 | 빵빠레 | 월드콘 | 아이스콘 }
 
 caramel sauce:
   role: sweet
@@ -26,7 +26,7 @@ caramel sauce:
   defining: sugar 52
   usual: cream 34, butter 12, salt 0.5
   occasional: soy lecithin
-  names: { en: caramel | salted caramel | toffee sauce | caramel drizzle | caramel syrup | butterscotch sauce | caramel topping, es: caramelo, fr: caramel au beurre salé | salidou, it: caramello, de: karamell | karamellsauce, nl: karamel, sv: kolasås, pl: karmel, ru: карамель, uk: карамель, bg: карамел, el: καραμέλα, ar: كراميل | صوص كراميل, he: קרמל, th: คาราเมล, zh: 焦糖, ja: キャラメル, ko: 카라멜 | 캐러멜 | 캬라멜, tr: karamel | karamel sos, hi: कैरेमल, id: karamel, cs: karamelová omáčka, pt: calda de caramelo }
+  names: { en: caramel | salted caramel | toffee sauce | caramel drizzle | caramel syrup | butterscotch sauce | caramel topping, es: caramelo, fr: caramel au beurre salé | salidou, it: caramello, de: karamell | karamellsauce, nl: karamel, sv: kolasås | karamellsås, pl: karmel, ru: карамель, uk: карамель, bg: карамел, el: καραμέλα, ar: كراميل | صوص كراميل, he: קרמל, th: คาราเมล, zh: 焦糖, ja: キャラメル, ko: 카라멜 | 캐러멜 | 캬라멜, tr: karamel | karamel sos, hi: कैरेमल, id: karamel, cs: karamelová omáčka | karamel | karamelový, pt: calda de caramelo }
 
 chocolate sauce:
   role: sweet
@@ -77,14 +77,14 @@ meringue:
   serving: 25
   defining: egg white 36, sugar 64
   occasional: almond
-  names: { en: italian meringue | swiss meringue | meringue kisses, es: merengue, it: meringa, de: baiser, pt: suspiro, sv: maräng, pl: beza, ru: безе | меренга, bg: целувки, el: μαρέγκα, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ, he: מרנג, th: เมอแรงค์, tr: beze, fr: meringué | meringuée }
+  names: { en: italian meringue | swiss meringue | meringue kisses, es: merengue, it: meringa, de: baiser, pt: suspiro, sv: maräng, pl: beza, ru: безе | меренга, bg: целувки, el: μαρέγκα, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ, he: מרנג, th: เมอแรงค์, tr: beze, fr: meringué | meringuée, cs: pusinky }
 
 lemon curd:
   role: sweet
   serving: 35
   defining: lemon juice 25, sugar 33, egg 26
   usual: butter 16
-  names: { fr: crème au citron }
+  names: { fr: crème au citron, nl: citroencurd, ru: курд }
 
 frangipane:
   role: sweet
@@ -159,7 +159,7 @@ duxelles:
   defining: mushroom 80
   usual: shallot 10, butter 9, salt 0.8
   occasional: cream
-  names: { ru: грибная икра }
+  names: { ru: грибная икра, sv: duxell }
 
 burger patty:
   role: protein

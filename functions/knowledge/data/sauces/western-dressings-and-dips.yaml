@@ -4,7 +4,7 @@ mayonnaise:
   defining: vegetable oil 74, egg yolk 8
   usual: water 9, vinegar 5, mustard 1.5, sugar 1, salt 1.3
   occasional: soybean oil
-  names: { en: mayo | salad cream | miracle whip | duke's mayo | hellmann's | hellmans | mayonaise | baconnaise | kewpie, es: mayonesa | mahonesa | amayonesado, it: maionese, de: majonäse, pt: maionese, nl: mayonaise | fritessaus | frietsaus | yofresh | halvanaise, sv: majonnäs | majo, pl: majonez, cs: majonéza, ru: майонез, uk: майонез, bg: майонеза, el: μαγιονέζα, tr: mayonez, ar: مايونيز, he: מיונז, hi: मेयोनीज़ | मेयो | मेयोनीज, th: มายองเนส | สลัดครีม | มาโย, vi: sốt mayonnaise | sốt trứng gà | mayonaise | mayonnaise | mayo | ma dô ne, id: mayones | mayonaise | mayonais | mayonise | mayonnais | mayo | mayonese, ms: mayonis | mayo | mayones | mayonise | mayonais, zh: 蛋黄酱 | 美乃滋 | 沙拉酱 | 沙律酱, ja: マヨネーズ | マヨ, ko: 마요네즈 | 마요 | 마요소스 }
+  names: { en: mayo | salad cream | miracle whip | duke's mayo | hellmann's | hellmans | mayonaise | baconnaise | kewpie, es: mayonesa | mahonesa | amayonesado, it: maionese, de: majonäse, pt: maionese | baconese | baconnese, nl: mayonaise | fritessaus | frietsaus | yofresh | halvanaise, sv: majonnäs | majo, pl: majonez, cs: majonéza, ru: майонез, uk: майонез, bg: майонеза, el: μαγιονέζα, tr: mayonez, ar: مايونيز, he: מיונז, hi: मेयोनीज़ | मेयो | मेयोनीज, th: มายองเนส | สลัดครีม | มาโย, vi: sốt mayonnaise | sốt trứng gà | mayonaise | mayonnaise | mayo | ma dô ne, id: mayones | mayonaise | mayonais | mayonise | mayonnais | mayo | mayonese, ms: mayonis | mayo | mayones | mayonise | mayonais, zh: 蛋黄酱 | 美乃滋 | 沙拉酱 | 沙律酱, ja: マヨネーズ | マヨ, ko: 마요네즈 | 마요 | 마요소스 }
 
 aioli:
   role: sauce
@@ -12,7 +12,7 @@ aioli:
   defining: mayonnaise 90, garlic 5
   usual: lemon juice 5
   occasional: milk
-  names: { en: garlic mayo | garlic aioli | garlic mayonnaise | aoli | aioili | allioli, es: alioli | allioli | ajoaceite | ajonesa, fr: aïoli, ru: айоли, bg: айоли, he: איולי, ja: アイオリ, ko: 아이올리, uk: айолі, el: αγιολί, ar: أيولي, hi: आयोली, th: ไอโอลี, zh: 蒜香蛋黄酱 }
+  names: { en: garlic mayo | garlic aioli | garlic mayonnaise | aoli | aioili | allioli, es: alioli | allioli | ajoaceite | ajonesa, fr: aïoli, ru: айоли, bg: айоли, he: איולי, ja: アイオリ, ko: 아이올리, uk: айолі, el: αγιολί, ar: أيولي, hi: आयोली, th: ไอโอลี, zh: 蒜香蛋黄酱, sv: nobisdressing | nobisdipp | nobis }
 
 chipotle mayo:
   role: sauce
@@ -35,7 +35,7 @@ tartar sauce:
   defining: mayonnaise 76
   usual: pickle 15, caper 3, onion 3, lemon juice 3
   occasional: sour cream
-  names: { en: tartare sauce | tartar dip, es: salsa tártara, fr: sauce tartare | sauce gribiche, it: salsa tartara, de: tartarsauce | sauce tartar, pt: molho tártaro, nl: tartaarsaus | ravigottesaus | ravigotesaus | ravigote, sv: tartarsås, pl: sos tatarski, cs: tatarská omáčka | tatarka | tatarská, ru: соус тартар, zh: 塔塔酱 | 他他汁, ja: タルタルソース | タルタル, ko: 타르타르소스 | 타르 | 타르소스 | 타타르소스 | 탈탈소스, uk: соус тартар, bg: сос тартар, el: σως ταρτάρ | σάλτσα ταρτάρ, ar: صوص تارتار | تارتار | طرطار, he: רוטב טרטר, hi: टार्टर सॉस, th: ทาร์ทาร์ซอส | ซอสทาร์ทาร์, tr: tartar sos, vi: sốt tartar, id: saus tartar }
+  names: { en: tartare sauce | tartar dip, es: salsa tártara | tártara, fr: sauce tartare | sauce gribiche, it: salsa tartara, de: tartarsauce | sauce tartar | tatarensauce | tatarensoße, pt: molho tártaro, nl: tartaarsaus | ravigottesaus | ravigotesaus | ravigote, sv: tartarsås, pl: sos tatarski, cs: tatarská omáčka | tatarka | tatarská, ru: соус тартар, zh: 塔塔酱 | 他他汁, ja: タルタルソース | タルタル, ko: 타르타르소스 | 타르 | 타르소스 | 타타르소스 | 탈탈소스, uk: соус тартар, bg: сос тартар, el: σως ταρτάρ | σάλτσα ταρτάρ, ar: صوص تارتار | تارتار | طرطار, he: רוטב טרטר, hi: टार्टर सॉस, th: ทาร์ทาร์ซอส | ซอสทาร์ทาร์, tr: tartar sos, vi: sốt tartar, id: saus tartar }
 
 remoulade:
   role: sauce
@@ -43,7 +43,7 @@ remoulade:
   defining: mayonnaise 76
   usual: pickle 10, mustard 6, caper 3, parsley 2, lemon juice 3
   occasional: anchovy, yogurt
-  names: { en: remoulade sauce | comeback sauce | comeback | cajun remoulade | blossom sauce, de: remouladensauce | remouladensoße, nl: remouladesaus, sv: remouladsås | remoulad, cs: remuláda, es: remolada }
+  names: { en: remoulade sauce | comeback sauce | comeback | cajun remoulade | blossom sauce, de: remouladensauce | remouladensoße, nl: remouladesaus, sv: remouladsås | remoulad | skarpsås, cs: remuláda, es: remolada, ru: ремулад }
 
 burger sauce:
   role: sauce
@@ -80,7 +80,7 @@ caesar dressing:
   defining: vegetable oil 55, egg yolk 10, parmesan 10
   usual: anchovy 4, lemon juice 10, water 5, dijon mustard 3, garlic 2, worcestershire sauce 3
   occasional: soybean oil
-  names: { en: caesar sauce, es: aderezo césar | salsa césar, fr: sauce césar, pt: molho caesar, sv: caesardressing, ru: соус цезарь, bg: сос цезар, zh: 凯撒酱, ja: シーザードレッシング, ko: 시저드레싱, uk: соус цезар, el: σως του καίσαρα, ar: صوص سيزر, he: רוטב קיסר, hi: सीज़र ड्रेसिंग, th: น้ำสลัดซีซาร์, tr: sezar sos }
+  names: { en: caesar sauce, es: aderezo césar | salsa césar, fr: sauce césar, pt: molho caesar, sv: caesardressing | ceasardressing, ru: соус цезарь, bg: сос цезар, zh: 凯撒酱, ja: シーザードレッシング, ko: 시저드레싱, uk: соус цезар, el: σως του καίσαρα, ar: صوص سيزر, he: רוטב קיסר, hi: सीज़र ड्रेसिंग, th: น้ำสลัดซีซาร์, tr: sezar sos }
 
 ranch dressing:
   role: sauce
@@ -119,7 +119,7 @@ vinaigrette:
   defining: olive oil 55, vinegar 22
   usual: water 12, dijon mustard 5, shallot 3, sugar 2, salt 1.3
   occasional: honey
-  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret, el: βινεγκρέτ | λαδολέμονο, he: ויניגרט | וינגרט | ויניגרד, zh: 油醋汁, ja: ビネグレット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет }
+  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד, zh: 油醋汁, ja: ビネグレット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta }
 
 balsamic vinaigrette:
   role: sauce
@@ -212,7 +212,7 @@ sour cream dip:
   serving: 45
   defining: sour cream 78
   usual: mayonnaise 16, chives 3, onion 3, salt 0.8
-  names: { en: sour cream and chive | onion dip | french onion dip, de: sauerrahmdip | schmanddip, sv: örtsås | örtkräm }
+  names: { en: sour cream and chive | onion dip | french onion dip, de: sauerrahmdip | schmanddip | matjessoße | hausfrauensoße | hausfrauensauce, sv: örtsås | örtkräm }
 
 lime crema:
   role: sauce
@@ -248,7 +248,7 @@ salsa criolla:
   serving: 40
   defining: onion 72
   usual: lime juice 14, chili 6, cilantro 3, vegetable oil 4, salt 1
-  names: { es: sarza criolla | chalaca | chalaquita, en: chalaca | chalaquita }
+  names: { es: sarza criolla | chalaca | chalaquita | zarza criolla, en: chalaca | chalaquita }
 
 mango salsa:
   role: sauce
@@ -312,7 +312,7 @@ ajvar:
   serving: 40
   defining: bell pepper 72
   usual: eggplant 16, sunflower oil 9, garlic 1, vinegar 1, salt 1.2
-  names: { en: pindjur | zacusca, ru: айвар, bg: айвар, sv: paprikaröra }
+  names: { en: pindjur | zacusca, ru: айвар, bg: айвар, sv: paprikaröra | aijvar, de: ayvar }
 
 lyutenitsa:
   role: sauce

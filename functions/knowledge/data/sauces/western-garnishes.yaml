@@ -59,7 +59,7 @@ anchoïade:
   defining: anchovy 30, olive oil 58
   usual: garlic 6, vinegar 6
   occasional: almond
-  names: { fr: anchoïade }
+  names: { fr: anchoïade, pt: sardella | alichella }
 
 persillade:
   role: topping
@@ -80,7 +80,7 @@ grenobloise:
   serving: 35
   defining: butter 55, caper 12
   usual: lemon 18, crouton 12, parsley 3
-  names: { fr: grenobloise | à la grenobloise }
+  names: { fr: grenobloise | à la grenobloise, de: grenobler art }
 
 nage:
   role: sauce
@@ -115,6 +115,7 @@ emulsion:
   serving: 25
   usual: vegetable oil 50, water 40, lemon juice 8, salt 1
   occasional: egg yolk, butter, soy lecithin
+  names: { sv: emulsion }
 
 espuma:
   role: topping
@@ -444,7 +445,7 @@ vegan mayonnaise:
   defining: vegetable oil 68
   usual: soy milk 24, vinegar 5, mustard 1.5, salt 1.2
   occasional: cashew
-  names: { en: vegenaise | veganaise | vegan mayo | vegan aioli }
+  names: { en: vegenaise | veganaise | vegan mayo | vegan aioli, cs: sojanéza }
 
 lox spread:
   role: sauce

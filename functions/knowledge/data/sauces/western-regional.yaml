@@ -3,7 +3,7 @@ escabeche:
   serving: 60
   defining: vinegar 28
   usual: olive oil 22, onion 22, carrot 18, white wine 8, garlic 2, salt 1
-  names: { es: escabechado, fr: escabèche, it: scapece | in carpione, ja: エスカベッシュ }
+  names: { es: escabechado, fr: escabèche, it: scapece | in carpione, ja: エスカベッシュ, pt: scabece }
 
 chamoy:
   role: sauce
@@ -69,7 +69,7 @@ veloute sauce:
   defining: chicken stock 78, butter 7, wheat flour 6
   usual: cream 9
   occasional: egg yolk
-  names: { fr: sauce poulette | sauce allemande, bg: бял сос | сос фрикасе | сос велуте, sv: velouté, en: albufera | sauce suprême | supreme sauce, nl: ragout, el: μιλανέζα }
+  names: { fr: sauce poulette | sauce allemande, bg: бял сос | сос фрикасе | сос велуте, sv: velouté, en: albufera | sauce suprême | supreme sauce, nl: ragout, el: μιλανέζα, ru: велюте }
 
 roux:
   role: seasoning
@@ -106,7 +106,7 @@ florentine sauce:
   serving: 90
   defining: spinach 38
   usual: cream 28, milk 20, parmesan 7, butter 4, wheat flour 3, salt 0.5
-  names: { en: florentine | spinach cream sauce, fr: à la florentine, de: florentiner art | spinatsauce | spinatsoße }
+  names: { en: florentine | spinach cream sauce, fr: à la florentine, de: florentiner art | spinatsauce | spinatsoße | florentin }
 
 cumberland sauce:
   role: sauce
@@ -147,7 +147,7 @@ savoury dip:
   role: sauce
   serving: 50
   usual: sour cream 42, mayonnaise 34, cream cheese 16, onion 6, salt 0.6
-  names: { en: creamy dip, de: currydip | gurkendip | paprikadip | senfdip | meerrettichdip | zitronendip | limettendip | cocktaildip, bg: разядка | дип, el: ντιπ }
+  names: { en: creamy dip, de: currydip | gurkendip | paprikadip | senfdip | meerrettichdip | zitronendip | limettendip | cocktaildip, bg: разядка | дип, el: ντιπ | αλοιφή, fr: tartinade }
 
 garlic dipping oil:
   role: fat
@@ -183,7 +183,7 @@ flavoured cream:
   english: cream
   usual: cream 45, crème fraîche 30, milk 23, cornstarch 2
   occasional: egg yolk, gelatin, soy lecithin
-  names: { de: creme | crème | cremes | espuma, sv: kräm | crème | creme | cremeux, nl: crème | creme, pl: krem, cs: krém, ru: крем, uk: крем, bg: крем }
+  names: { de: creme | crème | cremes | espuma, sv: kräm | crème | creme | cremeux, nl: crème | creme, pl: krem, cs: krém, ru: крем, uk: крем, bg: крем, el: κρέμα }
 
 bound sauce:
   role: sauce
@@ -192,7 +192,7 @@ bound sauce:
   english: sauce
   usual: vegetable stock 72, cream 14, wheat flour 5, butter 4, onion 5, salt 0.6
   occasional: soy sauce, egg yolk, mustard
-  names: { de: helle soße | helle sauce | weiße soße | gebundene soße | gemüsesoße | gemüsesauce, sv: vitsås | vit sås | ljus sås }
+  names: { de: helle soße | helle sauce | weiße soße | gebundene soße | gemüsesoße | gemüsesauce, sv: vitsås | vit sås | ljus sås, cs: zadělávaný }
 
 herb cream sauce:
   role: sauce
@@ -232,7 +232,7 @@ curry cream sauce:
   defining: curry powder 2
   usual: vegetable stock 62, cream 22, wheat flour 5, onion 6, vegetable oil 3, salt 0.6
   occasional: coconut milk, soy sauce, apple
-  names: { de: curryrahmsauce | curryrahmsoße | currysahnesauce | fruchtige currysauce | curry-fruchtsauce, sv: currysås | currygrädde, nl: kerriesaus | kerrieroomsaus }
+  names: { de: curryrahmsauce | curryrahmsoße | currysahnesauce | fruchtige currysauce | curry-fruchtsauce | currysauce | currysoße | currysosse | curryrahm, sv: currysås | currygrädde, nl: kerriesaus | kerrieroomsaus, fr: sauce curry | sauce au curry, es: salsa curry | salsa de curry }
 
 cold herb sauce:
   role: sauce
@@ -262,7 +262,7 @@ egg coating:
   defining: egg 70
   usual: wheat flour 18, vegetable oil 12
   occasional: milk, parmesan
-  names: { de: eihülle | eimantel | eierhülle | pariser art, pt: à dorê | dorê | à doré, ru: в льезоне | в яйце, uk: в яйці, es: albardado, it: dorato e fritto | dorati e fritti | indorato | indorate e fritte, pl: po parysku }
+  names: { de: eihülle | eimantel | eierhülle | pariser art, pt: à dorê | dorê | à doré, ru: в льезоне | в яйце | льезон, uk: в яйці, es: albardado, it: dorato e fritto | dorati e fritti | indorato | indorate e fritte, pl: po parysku }
 
 viennese coating:
   role: topping
@@ -287,7 +287,7 @@ soup pearls:
   serving: 12
   defining: wheat flour 55
   usual: vegetable oil 28, egg 10, milk 7
-  names: { pl: groszek ptysiowy, cs: smažený hrášek | fritovaný hrášek, de: backerbsen }
+  names: { pl: groszek ptysiowy, cs: smažený hrášek | fritovaný hrášek, de: backerbsen | schöberl }
 
 egg drop dumplings:
   role: starch
@@ -332,7 +332,7 @@ pan juices:
   english: jus
   usual: beef stock 88, red wine 8, tomato paste 2, cornstarch 2
   occasional: butter, wheat flour
-  names: { de: jus | natursoße | natursauce | naturjus | natursaft | saftl, sv: sky | steksky | jus, pl: sos własny | sosie własnym, cs: vlastní šťáva | přírodní šťáva, bg: собствен сос, ru: собственный сок, es: en su jugo | su jugo }
+  names: { de: jus | natursoße | natursauce | naturjus | natursaft | saftl, sv: sky | steksky | jus, pl: sos własny | sosie własnym, cs: vlastní šťáva | přírodní šťáva | se šťávou | ve šťávě, bg: собствен сос, ru: собственный сок, es: en su jugo | su jugo }
 
 wok vegetables:
   role: vegetable

@@ -4,7 +4,7 @@ chicken stock:
   defining: water 96, chicken 2
   usual: onion 1, carrot 1, celery 1, salt 0.7
   occasional: wheat flour, soy protein
-  names: { en: chicken broth | chicken bouillon, es: caldo de ave, fr: bouillon de volaille | fond de volaille, it: brodo di pollo, de: hühnerbrühe | geflügelfond, pt: caldo de galinha, nl: kippenbouillon, sv: kycklingbuljong, pl: bulion drobiowy, cs: kuřecí vývar, ru: куриный бульон, uk: курячий бульйон, bg: пилешки бульон, tr: tavuk suyu, ja: チキンブイヨン, ko: 닭육수 }
+  names: { en: chicken broth | chicken bouillon, es: caldo de ave, fr: bouillon de volaille | fond de volaille, it: brodo di pollo, de: hühnerbrühe | geflügelfond | hühnerfond, pt: caldo de galinha, nl: kippenbouillon, sv: kycklingbuljong, pl: bulion drobiowy, cs: kuřecí vývar, ru: куриный бульон, uk: курячий бульйон, bg: пилешки бульон, tr: tavuk suyu, ja: チキンブイヨン, ko: 닭육수 }
 
 beef stock:
   role: liquid
@@ -12,7 +12,7 @@ beef stock:
   defining: water 96, beef 2
   usual: onion 1, carrot 1, celery 1, salt 0.7
   occasional: wheat flour, soy protein
-  names: { en: beef broth | bone broth | veal stock, es: caldo de carne, fr: bouillon de bœuf | fond de veau, it: brodo di carne, de: rinderbrühe | fleischbrühe | kalbsfond, nl: runderbouillon, pl: bulion wołowy, cs: hovězí vývar, ru: говяжий бульон, bg: телешки бульон, tr: et suyu, sv: kalvfond | oxbuljong | kalvsky | nötbuljong | nötfond }
+  names: { en: beef broth | bone broth | veal stock, es: caldo de carne, fr: bouillon de bœuf | fond de veau, it: brodo di carne, de: rinderbrühe | fleischbrühe | kalbsfond | rinderfond, nl: runderbouillon, pl: bulion wołowy, cs: hovězí vývar, ru: говяжий бульон, bg: телешки бульон, tr: et suyu, sv: kalvfond | oxbuljong | kalvsky | nötbuljong | nötfond | fond | oxfond }
 
 vegetable stock:
   role: liquid
@@ -43,7 +43,7 @@ tomato sauce:
   defining: tomato 90
   usual: olive oil 5, onion 6, garlic 1, basil 0.5, sugar 1, salt 0.8
   occasional: celery
-  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado, fr: sauce tomate | coulis de tomate | marengo | tomatade, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo, pt: molho de tomate, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka, ru: томатный соус, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا, he: רוטב עגבניות | נפוליטנה | פומודורו, vi: sốt cà chua, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
+  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka, ru: томатный соус, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا, he: רוטב עגבניות | נפוליטנה | פומודורו, vi: sốt cà chua, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
 
 arrabbiata sauce:
   role: sauce
@@ -67,7 +67,7 @@ bolognese sauce:
   defining: ground beef 28, tomato 48
   usual: pork 7, onion 6, carrot 4, celery 3, red wine 3, olive oil 3, salt 0.8
   occasional: milk, pancetta, wheat flour
-  names: { en: meat sauce | ragu | beef ragu | meat ragu | sunday gravy | sunday sauce, es: salsa boloñesa, fr: sauce bolognaise, it: ragù | ragù di carne | al ragù, de: hackfleischsauce | hackfleischsoße | hacksauce | haschee | fleischsauce | fleischsugo | asciutta, pt: molho bolonhesa, nl: bolognesesaus, sv: köttfärssås, ja: ミートソース | ラグー, ko: 미트소스 | 라구, vi: sốt bò bằm | sốt bò băm, tr: bolonez sos, ar: صوص بولونيز, he: ראגו | רוטב בולונז, th: ซอสเนื้อ, id: saus bolognese, zh: 肉酱, bg: сос болонезе, cs: boloňská omáčka | boloňské ragú | boloňská směs }
+  names: { en: meat sauce | ragu | beef ragu | meat ragu | sunday gravy | sunday sauce, es: salsa boloñesa, fr: sauce bolognaise, it: ragù | ragù di carne | al ragù, de: hackfleischsauce | hackfleischsoße | hacksauce | haschee | fleischsauce | fleischsugo | asciutta | bolo | beamtenstippe | bolognesesauce | bolognesesoße, pt: molho bolonhesa | molho à bolonhesa, nl: bolognesesaus, sv: köttfärssås, ja: ミートソース | ラグー, ko: 미트소스 | 라구, vi: sốt bò bằm | sốt bò băm, tr: bolonez sos, ar: صوص بولونيز, he: ראגו | רוטב בולונז, th: ซอสเนื้อ, id: saus bolognese, zh: 肉酱, bg: сос болонезе, cs: boloňská omáčka | boloňské ragú | boloňská směs }
 
 bechamel:
   role: sauce
@@ -82,7 +82,7 @@ cheese sauce:
   defining: cheddar 32, milk 56
   usual: butter 6, wheat flour 4, salt 0.6
   occasional: mustard, soybean oil
-  names: { en: mornay | mornay sauce | cheddar sauce | beer cheese | fonduta | pub cheese | cheese fonduta | beer cheese dip | beer cheese sauce, es: salsa de queso | a la suiza, fr: sauce fromagère | sauce au fromage, it: fonduta | alla bava, de: käsesauce | käsesoße, pt: molho de queijo, nl: kaassaus, sv: ostsås, pl: sos serowy, cs: sýrová omáčka, ru: сырный соус, uk: сирний соус, zh: 芝士酱 | 起司酱, ja: チーズソース, ko: 치즈소스, vi: sốt phô mai | sốt phomai | xốt phô mai, id: saus keju | saos keju, ms: sos keju | sos cheese | cheese leleh | cheese banjir, tr: cheddar sos | peynir sosu, ar: صوص جبنة | صوص شيدر, he: רוטב גבינות, hi: चीज़ सॉस, th: ซอสชีส | ชีสดิป, bg: сос от сирена | сос със сирена | сос чедър | сос четири сирена | сирене сос }
+  names: { en: mornay | mornay sauce | cheddar sauce | beer cheese | fonduta | pub cheese | cheese fonduta | beer cheese dip | beer cheese sauce, es: salsa de queso | a la suiza, fr: sauce fromagère | sauce au fromage, it: fonduta | alla bava, de: käsesauce | käsesoße | vier-käse-sauce | vier-käse-soße, pt: molho de queijo | molho quatro queijos, nl: kaassaus, sv: ostsås, pl: sos serowy, cs: sýrová omáčka, ru: сырный соус, uk: сирний соус, zh: 芝士酱 | 起司酱, ja: チーズソース, ko: 치즈소스, vi: sốt phô mai | sốt phomai | xốt phô mai, id: saus keju | saos keju, ms: sos keju | sos cheese | cheese leleh | cheese banjir, tr: cheddar sos | peynir sosu, ar: صوص جبنة | صوص شيدر, he: רוטב גבינות, hi: चीज़ सॉस, th: ซอสชีส | ชีสดิป, bg: сос от сирена | сос със сирена | сос чедър | сос четири сирена | сирене сос }
 
 alfredo sauce:
   role: sauce
@@ -106,7 +106,7 @@ mushroom sauce:
   defining: mushroom 35
   usual: cream 28, beef stock 26, butter 5, wheat flour 3, onion 4, salt 0.5
   occasional: white wine
-  names: { en: mushroom gravy | hunter sauce, es: salsa de champiñones, fr: sauce aux champignons | sauce forestière | sauce chasseur, de: jägersauce | jägersoße | pilzsauce | champignonsauce | pilzrahmsauce | champignonrahmsauce | schwammerlsoße | jäger art | jägerart | waldpilzsauce | waldpilzsoße | steinpilzsauce | steinpilzsoße | pfifferlingsauce | pfifferlingsoße | pilzsoße | champignonsoße | schwammerlsauce | morchelsauce | förster art, nl: champignonsaus, sv: svampsås | champinjonsås | kantarellsås | karljohansås | karljohansvampsås | skogssvampsås | murkelsås | tryffelsås | jägarsås | svampstuvning | kantarellstuvning | svampragu, pl: sos grzybowy | sos pieczarkowy | sos kurkowy | sos borowikowy | sos z borowików | sos z kurek | sos podgrzybkowy | sos myśliwski | sos z grzybów leśnych, cs: houbová omáčka | lišková omáčka | hříbková omáčka | žampionová omáčka | hřibová omáčka | omáčka z lesních hub | na žampionech | na houbách | na hříbkách, ru: грибной соус, uk: грибний соус, bg: гъбен сос | по ловджийски | ловджийски сос | сос от манатарки | сос манатарки | сос от гъби | сос с гъби | гъбено-сметанов сос, zh: 蘑菇酱, vi: sốt nấm | sốt kem nấm, ms: sos cendawan, tr: mantar sosu | mantar sos, ar: صوص مشروم | صوص الفطر, he: רוטב פטריות, hi: मशरूम सॉस, th: ซอสเห็ด, id: saus jamur, ja: きのこソース, ko: 버섯소스, it: salsa ai funghi | crema di funghi, pt: molho funghi | molho de cogumelos | molho champignon }
+  names: { en: mushroom gravy | hunter sauce, es: salsa de champiñones, fr: sauce aux champignons | sauce forestière | sauce chasseur | zurichoise, de: jägersauce | jägersoße | pilzsauce | champignonsauce | pilzrahmsauce | champignonrahmsauce | schwammerlsoße | jäger art | jägerart | waldpilzsauce | waldpilzsoße | steinpilzsauce | steinpilzsoße | pfifferlingsauce | pfifferlingsoße | pilzsoße | champignonsoße | schwammerlsauce | morchelsauce | förster art | försterin, nl: champignonsaus, sv: svampsås | champinjonsås | kantarellsås | karljohansås | karljohansvampsås | skogssvampsås | murkelsås | tryffelsås | jägarsås | svampstuvning | kantarellstuvning | svampragu, pl: sos grzybowy | sos pieczarkowy | sos kurkowy | sos borowikowy | sos z borowików | sos z kurek | sos podgrzybkowy | sos myśliwski | sos z grzybów leśnych, cs: houbová omáčka | lišková omáčka | hříbková omáčka | žampionová omáčka | hřibová omáčka | omáčka z lesních hub | na žampionech | na houbách | na hříbkách, ru: грибной соус, uk: грибний соус, bg: гъбен сос | по ловджийски | ловджийски сос | сос от манатарки | сос манатарки | сос от гъби | сос с гъби | гъбено-сметанов сос, zh: 蘑菇酱, vi: sốt nấm | sốt kem nấm, ms: sos cendawan, tr: mantar sosu | mantar sos, ar: صوص مشروم | صوص الفطر, he: רוטב פטריות, hi: मशरूम सॉस, th: ซอสเห็ด, id: saus jamur, ja: きのこソース, ko: 버섯소스, it: salsa ai funghi | crema di funghi, pt: molho funghi | molho de cogumelos | molho champignon }
 
 peppercorn sauce:
   role: sauce
@@ -154,7 +154,7 @@ red wine sauce:
   defining: red wine 30
   usual: beef stock 55, butter 8, shallot 5, wheat flour 2
   occasional: soy sauce
-  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì }
+  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì }
 
 white wine sauce:
   role: sauce
@@ -162,7 +162,7 @@ white wine sauce:
   defining: white wine 25
   usual: cream 35, vegetable stock 25, butter 9, shallot 4, wheat flour 2, salt 0.5
   occasional: fish stock
-  names: { en: bonne femme | bercy | dugléré | sauce vin blanc | sauce vin jaune, es: salsa de vino blanco, fr: sauce au vin blanc, de: weißweinsauce | rieslingsauce, nl: wittewijnsaus, sv: vitvinssås | champagnesås | vermouthsås, bg: сос с бяло вино | сос от бяло вино }
+  names: { en: bonne femme | bercy | dugléré | sauce vin blanc | sauce vin jaune, es: salsa de vino blanco, fr: sauce au vin blanc, de: weißweinsauce | rieslingsauce, nl: wittewijnsaus, sv: vitvinssås | champagnesås | vermouthsås | vitvinsås, bg: сос с бяло вино | сос от бяло вино }
 
 beer sauce:
   role: sauce
@@ -221,7 +221,7 @@ bearnaise:
   defining: butter 62, egg yolk 22, tarragon 1
   usual: shallot 5, vinegar 6, white wine 3, salt 0.7
   occasional: mustard
-  names: { en: bearnaise sauce | paloise, es: salsa bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез }
+  names: { en: bearnaise sauce | paloise, es: salsa bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce }
 
 beurre blanc:
   role: sauce
@@ -351,7 +351,7 @@ barbecue sauce:
   defining: ketchup 55, brown sugar 18
   usual: vinegar 12, water 8, molasses 5, mustard 2, paprika 1
   occasional: worcestershire sauce, soy sauce
-  names: { en: bbq sauce | barbeque sauce | honey bbq | bbq glaze | smoky bbq | bbq dip | barbeque | bbq dipping sauce | mop sauce | kansas city sauce | sweet bbq | hickory bbq | carolina bbq | texas bbq | memphis bbq | mumbo sauce | mambo sauce | chipotle bbq | bourbon bbq | spicy bbq | house bbq | tangy bbq, es: salsa barbacoa | salsa bbq, fr: sauce barbecue, it: salsa barbecue, de: barbecuesauce | grillsauce | barbecuedip, pt: molho barbecue | barbecue | barbcue | barbeque, nl: barbecuesaus, sv: bbq-sås, pl: sos bbq, ru: соус барбекю, bg: барбекю сос | сос барбекю, zh: 烧烤酱 | 烤肉酱, ja: バーベキューソース, ko: 바베큐소스, uk: соус барбекю, el: σως μπάρμπεκιου, ar: باربكيو | باربيكيو | صوص باربكيو | باربيكو, he: ברביקיו, hi: बारबेक्यू सॉस, th: ซอสบาร์บีคิว, vi: sốt bbq, id: saus bbq | saos bbq | saus barbeque | barbekyu, tr: barbekü sos | barbekü, cs: bbq omáčka | barbecue omáčka }
+  names: { en: bbq sauce | barbeque sauce | honey bbq | bbq glaze | smoky bbq | bbq dip | barbeque | bbq dipping sauce | mop sauce | kansas city sauce | sweet bbq | hickory bbq | carolina bbq | texas bbq | memphis bbq | mumbo sauce | mambo sauce | chipotle bbq | bourbon bbq | spicy bbq | house bbq | tangy bbq, es: salsa barbacoa | salsa bbq, fr: sauce barbecue, it: salsa barbecue, de: barbecuesauce | grillsauce | barbecuedip | barbecuesoße, pt: molho barbecue | barbecue | barbcue | barbeque, nl: barbecuesaus, sv: bbq-sås, pl: sos bbq, ru: соус барбекю, bg: барбекю сос | сос барбекю, zh: 烧烤酱 | 烤肉酱, ja: バーベキューソース, ko: 바베큐소스, uk: соус барбекю, el: σως μπάρμπεκιου, ar: باربكيو | باربيكيو | صوص باربكيو | باربيكو, he: ברביקיו, hi: बारबेक्यू सॉस, th: ซอสบาร์บีคิว, vi: sốt bbq, id: saus bbq | saos bbq | saus barbeque | barbekyu, tr: barbekü sos | barbekü, cs: bbq omáčka | barbecue omáčka }
 
 bourbon glaze:
   role: sauce
@@ -412,7 +412,7 @@ paprika sauce:
   defining: bell pepper 35, paprika 2
   usual: tomato 25, onion 12, vegetable stock 20, vegetable oil 4, wheat flour 2, salt 0.6
   occasional: cream
-  names: { de: paprikasauce | paprikasoße | zigeunersauce | balkansauce | zigeuner art | balkansoße | pusztasauce | pusztasoße | ungarische art | budapester art | letschosauce | schaschliksauce | schaschliksoße | teufelssauce, nl: zigeunersaus, pl: po cygańsku | po węgiersku }
+  names: { de: paprikasauce | paprikasoße | zigeunersauce | balkansauce | zigeuner art | balkansoße | pusztasauce | pusztasoße | ungarische art | budapester art | letschosauce | schaschliksauce | schaschliksoße | teufelssauce, nl: zigeunersaus, pl: po cygańsku | po węgiersku, cs: cikánský | po cikánsku }
 
 orange sauce:
   role: sauce
@@ -493,4 +493,4 @@ sauce:
   serving: 50
   usual: vegetable stock 66, tomato 12, vegetable oil 12, onion 6, sugar 2, cornstarch 2, salt 0.7
   occasional: wheat flour, cream, egg yolk
-  names: { en: dipping sauce | dip, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa, de: soße | sauce | sosse | dip | dipsauce, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos, ar: صلصة | صوص | صوصات | دريسنج, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
+  names: { en: dipping sauce | dip, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos, ar: صلصة | صوص | صوصات | دريسنج, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
