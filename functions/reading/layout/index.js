@@ -15,7 +15,7 @@ import { surveyPage } from './survey.js';
 export function findItems(page, { vocabulary }) {
   const all = surveyPage(page, vocabulary);
   assignRoles(all, vocabulary);
-  const legend = readLegend(all, vocabulary);
+  const legend = readLegend(all, vocabulary, page);
   const pieces = all.filter(({ row }) => !legend.rows.has(row));
   const menu = placeInSections(gatherEntries(pieces), pieces);
   const sourceLang = languageOf(pieces.filter(({ field }) => field !== 'otherName'));

@@ -81,6 +81,7 @@ export function itemOf({ pieces, section }, context) {
     printed,
     claims,
     printedKcal: energy ? kcalOf(energy.text) : null,
+    unreadMarks: unexplained,
     partial: unexplained || pieces.some((piece) => isDoubtful(piece) || mayGoOn(piece)),
     region: regionOf(
       [...pieces, ...figures.filter(context.marks.isMark)].flatMap(({ words }) => words),

@@ -101,6 +101,7 @@ function withBaseDishes(items) {
       ...item,
       description: [base.name, base.description, item.description].filter(Boolean).join(', '),
       printed: item.printed.length > 0 ? item.printed : base.printed,
+      unreadMarks: item.unreadMarks || base.unreadMarks,
       partial: item.partial || base.partial,
     };
   });
@@ -108,7 +109,7 @@ function withBaseDishes(items) {
 
 function withoutRepeats(items) {
   const seen = new Set();
-  return items.filter(({ region, partial, ...said }) => {
+  return items.filter(({ region, partial, unreadMarks, ...said }) => {
     const key = JSON.stringify(said).toLowerCase().replaceAll(' ', '');
     return !seen.has(key) && seen.add(key);
   });
