@@ -5,7 +5,7 @@ import { KINDS_OF_FOOD, wordsSchema } from './schema.js';
 /** The foods that each rule file refers to: by key, and in parts written like a recipe's. */
 function foodsReferredTo({ senses, plates, habits, portions, claims, diets, typed }) {
   const styles = [...Object.values(senses.style), ...Object.values(senses.heading)];
-  const cooking = [...Object.values(plates.alone), ...Object.values(plates.seasoning)];
+  const cooking = [plates.alone, plates.seasoning, plates.fillingOfMeal].flatMap(Object.values);
   const substitutes = Object.values(claims).flatMap((claim) => claim.substitutes ?? []);
   return {
     senses: { recipes: styles.flatMap((style) => [style, style?.flesh, style?.meat, style?.fish]) },
@@ -68,6 +68,7 @@ function* findUnknownTraits({ find, cuisines }, { habits: { regions, habits }, c
     ...Object.keys(regions),
     ...KINDS_OF_FOOD,
     'spelled out',
+    'plain',
     'unread',
   ]);
   const traitsIn = (rules) => rules.flatMap(({ when = [], unless = [] }) => [...when, ...unless]);

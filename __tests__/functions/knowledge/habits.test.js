@@ -6,6 +6,7 @@ describe('habits of a region', () => {
   itFinds([
     ['French fries', '?soy ?gluten ?egg ?dairy'],
     ['de: Pommes frites', '!soy ?gluten ?egg ?dairy'],
+    ['Gammon with fries', '!soy'],
     ['ko: 감자튀김', 'soy'],
     ['Beef stew', '?fish gluten'],
     ['fr: Ragoût de bœuf', '!fish'],
@@ -22,6 +23,7 @@ describe('habits that the rest of a line rules out', () => {
     ['Pear salad :: fennel, radish, orange', '!treeNuts'],
     ['Pear salad :: fennel, radish, orange. May contain walnuts', 'treeNuts'],
     ['Grilled trout with salad', '!treeNuts ?egg'],
+    ['Plain baked potato', '?dairy'],
     ['Lentil stew', '?gluten !fish'],
     ['Ham croissant', '!treeNuts'],
     ['Croissant', '?treeNuts'],

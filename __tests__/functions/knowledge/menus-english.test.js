@@ -79,6 +79,8 @@ describe('English-language menus', () => {
       ['en: Sausage & olive slice', 'gluten dairy'],
       ['en: Orange slice', '-gluten'],
       ['en: Pecan scroll', 'gluten dairy'],
+      ['en: Griddle > Banana', 'gluten egg dairy'],
+      ['en: Breakfast pizza', 'egg'],
       ['en: Cherry loaf', 'gluten egg'],
       ['en: Ham on white', 'gluten'],
       ['en: Pastrami & provolone', 'gluten'],

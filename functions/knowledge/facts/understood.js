@@ -9,8 +9,9 @@ const FULL_LIST = 3;
 /** With this many plain words to each unknown one, a phrase is prose. */
 const PROSE = 3;
 
-const SANDWICH_FILLINGS = [
-  'egg',
+const MAIN_FILLINGS = ['egg', 'cheese', 'cured meat', 'turkey bacon'];
+const FILLINGS = [
+  ...MAIN_FILLINGS,
   'tomato',
   'onion',
   'cucumber',
@@ -18,6 +19,9 @@ const SANDWICH_FILLINGS = [
   'watercress',
   'avocado',
 ];
+
+const SAUCE_WORD =
+  /(?:sauce|dressing|vinaigrette|mayo|mayonnaise|aioli|salsa|gravy|chutney|relish)$/;
 
 const LONE_LETTERS = /^(?:[a-z]{1,2}|[\u00c0-\u06ff])$/;
 /** A title that is this short, or in other letters than its dishes, is a logo or a speck. */
@@ -55,7 +59,9 @@ const isSubstantial = ({ food }) =>
 
 const hasCut = (phrases) => phrases.some(({ styles }) => styles.some(({ noun }) => noun));
 
-const isPlated = (phrase) => Boolean(phrase.governor) || hasCut([phrase]);
+/** Whether a phrase says what form its foods take: beside another, as a cut, or as a sauce. */
+const isPlated = (phrase) =>
+  Boolean(phrase.governor) || hasCut([phrase]) || SAUCE_WORD.test(phrase.terms.at(-1).text);
 
 /** "Bacon cheddar" and "Honey buffalo" are what goes on something that the line does not name. */
 function namesOnlyToppings({ line, heading, namedFoods, amounts }) {
@@ -72,12 +78,19 @@ function namesOnlyToppings({ line, heading, namedFoods, amounts }) {
 
 /** "Egg & cress", or a fancy name for cheddar, pickles and mustard, fills something unnamed. */
 function listsOnlyFillings({ line, heading, namedFoods }) {
-  const isFilling = (food) => isTopping(food) || isAnyOf(food, SANDWICH_FILLINGS);
+  const isFilling = (food) => isTopping(food) || isAnyOf(food, FILLINGS);
   const isNickname = mentionsIn(line.name).length === 0;
-  const isPair = line.lang === 'en' && line.name.length > 1 && !line.name.some(isPlated);
+  const isPair =
+    line.lang === 'en' &&
+    mentionsIn(line.name).filter((one) => !isNarrowed(one)).length > 1 &&
+    !line.name.some(isPlated);
   const [opening] = namedFoods;
   if (heading?.course || !opening) return false;
-  return isNickname ? isTopping(opening) : isPair && namedFoods.every(isFilling);
+  return isNickname
+    ? isTopping(opening)
+    : isPair &&
+        namedFoods.every(isFilling) &&
+        namedFoods.some((food) => isAnyOf(food, MAIN_FILLINGS));
 }
 
 /** "Fillet in cream sauce" does not say of what. */

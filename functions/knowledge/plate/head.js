@@ -39,7 +39,8 @@ const isSavoury = (food) =>
 /** An "Americano" of beef, cheese and bacon. */
 function isMealNamedLikeADrink({ food }, { description }) {
   const foods = mentionsIn(description).map((mention) => mention.food);
-  return isDrink(food) && foods.some(isFlesh) && foods.filter(isSavoury).length * 2 > foods.length;
+  const hasBody = foods.some((other) => isFlesh(other) || isA(other, 'cheese'));
+  return isDrink(food) && hasBody && foods.filter(isSavoury).length * 2 > foods.length;
 }
 
 /** Decides what a line is at heart: the dish whose recipe it starts from, or else its lead food. */

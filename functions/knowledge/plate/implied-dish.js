@@ -59,8 +59,8 @@ export function createImpliedDish({ find }, { impliedBy, forms }) {
   /** A "roll" or a "slice" is a different dish for each kind of filling. */
   function dishOfForm({ name, section }) {
     const foods = foodsOn(subjectOf(name));
-    const fits = ({ words, needs, leastNamed = 1 }) =>
-      closesWith([...name, ...section], words) &&
+    const fits = ({ words = [], titles = words, needs, leastNamed = 1 }) =>
+      (closesWith(name, words) || closesWith(section, titles)) &&
       foods.length >= leastNamed &&
       hasOneOfEach(foods, needs);
     const rule = !foods.some(isBread) && forms.find(fits);

@@ -31,7 +31,7 @@ export function createComposer({ catalog, rules }) {
   const findHead = createHeadFinder(catalog, recipes, rules.plates);
   const { cook, courseAlone } = createCooking(recipes, rules.plates);
   const place = createPlacement(recipes, rules.plates);
-  const lendFromSection = createSectionLender(recipes);
+  const lendFromSection = createSectionLender(recipes, rules.plates);
   const applyStyles = createStyling(recipes);
   const applyPortions = createPortions(catalog, recipes, rules.portions);
   const open = createOpening(
@@ -94,7 +94,7 @@ export function createComposer({ catalog, rules }) {
     applyStyles(plate, line.section.length === 1 ? [...phrases, ...line.section] : phrases);
     applyPortions(plate);
     leaveOut(plate, phrases);
-    plate.traits = traitsOf(plate, rules.habits.regions);
+    plate.traits = traitsOf(plate, rules.habits);
     open(plate, marks);
     return plate;
   };

@@ -1,4 +1,5 @@
 import { isDish, roleOf } from '../catalog/kinship.js';
+import { ownPhrases, termsIn } from '../line/line.js';
 
 /** With this many foods named besides its dish, a line lists what is on the plate. */
 const FULL_LIST = 3;
@@ -6,16 +7,26 @@ const FULL_LIST = 3;
 const kindsOf = (food) => [roleOf(food), ...food.lineage.map(({ key }) => key)];
 
 /** The words by which a rule picks out a plate. data/rules/habits.yaml lists them. */
-export function traitsOf({ line, dish, lead, course, cuisine, methods, namedFoods }, regions) {
+export function traitsOf(
+  { line, dish, lead, course, cuisine, methods, namedFoods },
+  { regions, dialects },
+) {
   const subject = dish ?? lead;
   const others = namedFoods.filter((food) => food !== subject);
   const traits = new Set([line.lang, course, cuisine, ...methods]);
   for (const [region, members] of Object.entries(regions)) {
     if (members.includes(line.lang) || members.includes(cuisine)) traits.add(region);
   }
+  const words = termsIn([...ownPhrases(line), ...line.section]).flatMap(({ text }) =>
+    text?.split(' '),
+  );
+  for (const [region, own] of Object.entries(dialects)) {
+    if (line.lang === 'en' && words.some((word) => own.includes(word))) traits.add(region);
+  }
   for (const kind of subject ? kindsOf(subject) : []) traits.add(kind);
   for (const food of others) for (const kind of kindsOf(food)) traits.add(`with ${kind}`);
   if (others.filter((food) => !isDish(food)).length >= FULL_LIST) traits.add('spelled out');
+  if (others.length === 0 && words[0] === 'plain') traits.add('plain');
   return traits;
 }
 

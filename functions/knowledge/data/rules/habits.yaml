@@ -6,6 +6,7 @@
 #   its dish or lead food                curry, salmon; also their families and roles: fish, protein
 #   "with" any other food that it names  with coconut milk, with meat, with sauce
 #   spelled out                          it names three or more such foods
+#   plain                                it says so, and names no such food
 #
 # It lists the foods that are then `usual`, `occasional` or `absent`. A `rare` food is left out where
 # it was only occasional. With `of`, that is so only inside those dishes or sauces. The first habit
@@ -17,6 +18,11 @@ regions:
   british isles: [british, irish]
   southeast asia: [thai, vietnamese, malaysian, indonesian, singaporean, cambodian, lao, burmese, filipino]
   south asia: [indian, pakistani, bangladeshi, nepali, sri lankan]
+
+# English words that an American menu would not use. Australia and New Zealand cook alike.
+dialects:
+  british isles:
+    [aubergine, courgette, courgettes, beetroot, rocket, sweetcorn, mangetout, swede, coriander, prawn, prawns, gammon, rump, mince, rasher, rashers, goujons, bangers, jacket, mash, butty, bap, toastie, crisps, chilli, yoghurt, pitta, houmous, lasagne, wholemeal, savoury, flavour, veg]
 
 habits:
   # Soy is in much of what American kitchens buy in, and recipes list these foods for that reason.
@@ -47,6 +53,9 @@ habits:
   # Flour goes into a stew with the meat that is browned in it.
   - { of: [stew], when: [with legume, with vegetable, with fish, with shellfish, with tofu], unless: [with meat], occasional: [wheat flour] }
   - { of: [steak], when: [continental, with tofu, with pork, with fish], occasional: [butter] }
+  - { when: [plain], of: [baked potato, burger, hot dog], occasional: [butter, mayonnaise], rare: [sour cream, cheddar, margarine] }
+  - { of: [bowl], unless: [with meat, with egg, with bean], occasional: [cheese] }
+  - { of: [bowl], when: [asian, chinese, japanese, korean, southeast asia, with teriyaki, with soy sauce], absent: [cheese] }
   # Cooks soak plain bread.
   - { of: [french toast, bread pudding, stuffing, summer pudding], rare: [sesame] }
   - { of: [croissant], when: [with protein, with cheese], rare: [almond] }

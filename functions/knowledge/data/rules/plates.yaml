@@ -89,7 +89,7 @@ takeFlavours:
 
 # What a line with no dish and no title is, when its description lists at least so many foods, one
 # from each group that it `needs`, and `opensWith` the foods of those groups. A `stacked` one has
-# "double" or "triple" in its name, and names nothing but toppings. In the languages of `aloneIn`, a
+# "double", "triple" or pounds in its name, and names nothing but toppings. In the languages of `aloneIn`, a
 # name of those foods and no other is enough.
 impliedBy:
   - dish: pizza
@@ -115,8 +115,8 @@ impliedBy:
     aloneIn: [en]
     needs: [[ham, turkey, roast beef, pastrami, corned beef, salami], [cheddar, swiss cheese, provolone, american cheese, monterey jack, gouda]]
 
-# Words that close a name or a title and say only its form. The foods in the name tell the dish:
-# at least so many, with one from each group that it `needs`.
+# `words` that close a name, or `titles` a section's, and say only its form. The foods in the name
+# tell the dish: at least so many, with one from each group that it `needs`.
 forms:
   - { words: &roll [roll, rolls], dish: sushi roll, needs: [[fish, shellfish]] }
   - { words: [roll], dish: sandwich, needs: [[meat, cheese, egg, dish]] }
@@ -127,10 +127,18 @@ forms:
   - { words: [slice, finger], dish: dessert bar, leastNamed: 2, needs: [[fruit, sweet, tree nut]] }
   - words: [swirl, twist, knot, plait, lattice, crown, whirl, scroll]
     dish: danish pastry
-    needs: [[fruit, sweet, tree nut, spice, cheese]]
-  - { words: [stack], dish: pancake, needs: [[fruit, buttermilk, syrup, chocolate]] }
+    needs: [[fruit, tree nut, cinnamon, cardamom, cheese]]
+  - { titles: [slices], dish: pizza slice, needs: [[meat, vegetable, cheese]] }
+  - { titles: [wood fired, stone baked, brick oven], dish: pizza, needs: [[cheese, cured meat, mushroom, tomato]] }
+  - { titles: [baskets], dish: fritter, needs: [[fish, shellfish, chicken]] }
+  - { words: [breakfast], titles: [], dish: breakfast plate, leastNamed: 0 }
+  - { words: [stack], titles: [stacks, griddle], dish: pancake, needs: [[fruit, buttermilk, syrup, chocolate]] }
   - { words: [inch, inches], dish: sub sandwich, leastNamed: 2, needs: [[meat, fish]] }
   - { words: [white, brown], dish: sandwich, needs: [[ham, turkey, roast beef, pastrami, bacon]] }
+
+# What the word of a meal adds to these families, and to the carriers: "breakfast pizza".
+fillingOfMeal:
+  breakfast: { in: [bowl, nachos, sliders, enchiladas], usual: egg 50 }
 
 # Besides breads, the foods that are the base of every line under their title.
 bases:
