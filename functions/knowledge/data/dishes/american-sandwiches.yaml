@@ -147,7 +147,7 @@ dishes:
     defining: bread roll 100, ribeye 140, provolone 44
     usual: onion 44, vegetable oil 9, dough improver 0.4
     occasional: bell pepper, mushroom, mayonnaise
-    names: { en: cheesesteak | cheese steak | philly | philly cheese steak | steak and cheese | steak bomb | wiz wit | cheesesteaks | steak n cheese, ar: فيلادلفيا ستيك | فيلي ستيك }
+    names: { en: cheesesteak | cheese steak | philly | philly cheese steak | steak and cheese | steak bomb | wiz wit | cheesesteaks | steak n cheese, ar: فيلادلفيا ستيك | فيلي ستيك | فيلادلفيا }
 
   french dip:
     course: main

@@ -5,7 +5,7 @@ dishes:
     method: roasted
     english: Cantonese barbecued pork
     defining: pork shoulder 170, char siu sauce 35
-    names: { en: char siew | cha siu | char sui | chinese bbq pork | chinese roast pork | moo dang | moo daeng, th: หมูแดง, vi: xá xíu, zh: 叉烧 | 蜜汁叉烧 | 叉烧肉, nl: tja sieuw | cha sieuw | tja siew | cha siew | tjasiew }
+    names: { en: char siew | cha siu | char sui | chinese bbq pork | chinese roast pork | moo dang | moo daeng, th: หมูแดง, vi: xá xíu | thịt xíu, zh: 叉烧 | 蜜汁叉烧 | 叉烧肉, nl: tja sieuw | cha sieuw | tja siew | cha siew | tjasiew }
   cantonese crispy pork belly:
     course: main
     method: roasted
@@ -116,7 +116,7 @@ dishes:
     defining: egg 55
     usual: shrimp 40, ham 35, chicken 0
     occasional: char siu
-    names: { en: yeung chow fried rice | young chow fried rice | yang chow fried rice | special fried rice | house fried rice | combination fried rice, es: arroz tres delicias, fr: riz cantonais, it: riso alla cantonese | riso cantonese, pt: arroz chau chau, zh: 扬州炒饭 | 什锦炒饭, ja: 五目チャーハン | 五目炒飯 }
+    names: { en: yeung chow fried rice | young chow fried rice | yang chow fried rice | special fried rice | house fried rice | combination fried rice, es: arroz tres delicias, fr: riz cantonais, it: riso alla cantonese | riso cantonese, pt: arroz chau chau, zh: 扬州炒饭 | 什锦炒饭, ja: 五目チャーハン | 五目炒飯, vi: cơm dương châu | dương châu }
   egg fried rice:
     course: main
     method: stir-fried

@@ -40,7 +40,7 @@ dishes:
     defining: red braising sauce 55
     usual: pork 230, vegetable oil 15
     occasional: doubanjiang, wheat flour
-    names: { en: red braised | red cooked | hong shao, zh: 红烧 | 红焖 | 酱焖 | 酱烧 | 家烧 }
+    names: { en: red braised | red cooked | hong shao, zh: 红烧 | 红焖 | 酱焖 | 酱烧 | 家烧, id: angsio }
   chinese braise:
     course: main
     method: stewed
@@ -328,4 +328,4 @@ dishes:
     defining: chinese flaky pastry 55
     usual: red bean paste 35, egg 5, sugar 6
     occasional: sesame, peanut, walnut, salted egg
-    names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 | 酥点 | 京八件 | 绿豆椪 | 方块酥 | 鸡仔饼 | 一口酥 | 榴莲饼 | 牛舌饼 | 荷花酥 | 枣花酥 }
+    names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 | 酥点 | 京八件 | 绿豆椪 | 方块酥 | 鸡仔饼 | 一口酥 | 榴莲饼 | 牛舌饼 | 荷花酥 | 枣花酥, th: ขนมเปี๊ยะ | ขนมเปี๋ยะ }

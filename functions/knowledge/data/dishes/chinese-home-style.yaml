@@ -44,7 +44,7 @@ dishes:
     main: chicken
     defining: chicken 160
     usual: pork 0
-    names: { en: sweet & sour chicken, es: pollo agridulce, fr: poulet aigre-doux, it: pollo in agrodolce, de: hähnchen süß-sauer, zh: 咕噜鸡 | 糖醋鸡, id: kuluyuk | ayam kuluyuk, pt: frango agridoce, nl: kip zoetzuur }
+    names: { en: sweet & sour chicken, es: pollo agridulce, fr: poulet aigre-doux, it: pollo in agrodolce, de: hähnchen süß-sauer, zh: 咕噜鸡 | 糖醋鸡, id: kuluyuk | ayam kuluyuk | ayam nanking | nanking, pt: frango agridoce, nl: kip zoetzuur }
   sweet and sour ribs:
     course: main
     method: stewed

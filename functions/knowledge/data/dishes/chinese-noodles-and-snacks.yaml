@@ -59,7 +59,7 @@ dishes:
     pieces: 2
     english: plain steamed buns
     defining: bao dough 130
-    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包, ko: 꽃빵, th: หมั่นโถว }
+    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包, ko: 꽃빵, th: หมั่นโถว, id: mantao | mantau }
   corn wotou:
     course: side
     method: steamed
@@ -401,7 +401,7 @@ dishes:
     defining: wheat flour 26
     usual: lotus seed paste 70, golden syrup 14, peanut oil 6, salted egg 14
     occasional: walnut, sesame, almond
-    names: { en: moon cake, vi: bánh trung thu, zh: 月饼, ja: 月餅, ms: kuih bulan, nl: maankoek }
+    names: { en: moon cake, vi: bánh trung thu, zh: 月饼, ja: 月餅, ms: kuih bulan, nl: maankoek, th: ขนมไหว้พระจันทร์ }
   pumpkin rice cakes:
     course: dessert
     method: pan-fried

@@ -103,7 +103,7 @@ dishes:
     defining: egg 160
     usual: bean sprouts 60, onion 35, chicken 50, vegetable oil 28, stir-fry sauce 45, wheat flour 6
     occasional: shrimp
-    names: { en: egg foo yung | foo yung | foo young | egg fu yung, nl: foe yong hai, id: fuyunghai | fu yung hai | puyunghai | fuyung hai | puyung hai | fuyunghay, zh: 芙蓉蛋, ja: カニ玉 | 芙蓉蟹 }
+    names: { en: egg foo yung | foo yung | foo young | egg fu yung, nl: foe yong hai, id: fuyunghai | fu yung hai | puyunghai | fuyung hai | puyung hai | fuyunghay | fu yung hay, zh: 芙蓉蛋, ja: カニ玉 | 芙蓉蟹 }
   happy family:
     course: main
     method: stir-fried
@@ -150,7 +150,7 @@ dishes:
     defining: wonton wrapper 32, vegetable oil 10
     usual: cabbage 45, pork 18, carrot 8, celery 5, soy sauce 3, sesame oil 1
     occasional: shrimp, peanut butter
-    names: { en: eggroll, he: אגרול, id: ekkado | ekado | egg chicken roll }
+    names: { en: eggroll, he: אגרול, id: ekado | egg chicken roll }
   crab rangoon:
     course: starter
     method: deep-fried

@@ -139,3 +139,12 @@ dishes:
     usual: egg 24, nigella 1
     occasional: sesame
     names: { ar: بنت الصحن }
+
+  kleicha:
+    english: spiced date biscuits
+    course: dessert
+    method: baked
+    defining: wheat flour 45
+    usual: date 25, butter 14, sugar 8, cardamom 0.5, egg 6
+    occasional: sesame, walnut
+    names: { ar: كليجا }

@@ -29,7 +29,7 @@ dishes:
     english: thick rice pancake with toppings
     defining: dosa batter 180
     usual: onion 35, tomato 28
-    names: { en: uthappam | uttappam | oothappam, hi: उत्तपम | उत्तप्पा | उत्तपा }
+    names: { en: uthappam | uttappam | oothappam | uthappa, hi: उत्तपम | उत्तप्पा | उत्तपा }
   idli:
     course: main
     method: steamed
@@ -52,7 +52,7 @@ dishes:
     english: lentil doughnuts
     defining: urad dal 100, vegetable oil 16
     usual: sambar 80, coconut chutney 30
-    names: { en: vada | vadai | wada | sambar vada | masala vada | mysore bonda | mysore bajji, hi: मेदू वड़ा | वड़ा | बड़ा सांभर | वडा, ms: vadai | vade | wade | masalodeh }
+    names: { en: vada | vadai | wada | sambar vada | masala vada | mysore bonda | mysore bajji | masala vadai | ulundu vadai, hi: मेदू वड़ा | वड़ा | बड़ा सांभर | वडा, ms: vadai | vade | wade | masalodeh }
   upma:
     course: snack
     method: stir-fried
@@ -165,7 +165,7 @@ dishes:
     main: green bean
     english: vegetables stir-fried with coconut
     usual: green bean 140, coconut 16, tadka 9, salt 1.3
-    names: { en: thoran | palya | kootu }
+    names: { en: thoran | palya | kootu, hi: थोरन }
   chettinad curry:
     course: main
     method: stewed
@@ -236,6 +236,7 @@ dishes:
     english: thin rice crêpes
     defining: rice flour 58
     usual: water 110, coconut 9, vegetable oil 4, salt 0.8
+    names: { hi: नीर डोसा }
   paniyaram:
     course: snack
     method: pan-fried

@@ -53,7 +53,7 @@ dishes:
     main: pork
     defining: onion tomato masala 190, vinegar 16, chili 9
     usual: pork 150, potato 45, mustard seed 1
-    names: { en: vindalho, ru: виндалу, hi: विंदालू, ja: ビンダルー, ko: 빈달루 }
+    names: { en: vindalho, ru: виндалу, hi: विंदालू | विंडालू, ja: ビンダルー, ko: 빈달루 }
   madras curry:
     course: main
     method: stewed
@@ -385,7 +385,7 @@ dishes:
     defining: eggplant 220
     usual: onion tomato masala 100, vegetable oil 7, pea 18
     occasional: mustard oil
-    names: { en: baingan bhartha | bengan bharta | brinjal bhaji, hi: बैंगन भरता | बैंगन का भरता }
+    names: { en: baingan bhartha | bengan bharta | brinjal bhaji, hi: बैंगन भरता | बैंगन का भरता | बैंगन भर्ता | भर्ता }
   bagara baingan:
     course: main
     method: stewed
@@ -446,7 +446,7 @@ dishes:
     main: chicken leg
     defining: chicken leg 250, tandoori marinade 55
     usual: butter 7, onion 30
-    names: { en: tandoori | tandoori murgh | tanduri, ru: тандури, ar: تندوري, hi: तंदूरी चिकन | तंदूरी, zh: 坦都里, ja: タンドリーチキン | タンドリー, ko: 탄두리치킨 | 탄두리, ms: ayam tandoori | tandoori | tanduri }
+    names: { en: tandoori | tandoori murgh | tanduri | tangdi kebab | tangri kebab | chicken tangdi kebab, ru: тандури, ar: تندوري, hi: तंदूरी चिकन | तंदूरी, zh: 坦都里, ja: タンドリーチキン | タンドリー, ko: 탄두리치킨 | 탄두리, ms: ayam tandoori | tandoori | tanduri }
   tikka:
     course: main
     method: grilled
@@ -491,7 +491,7 @@ dishes:
     defining: ground lamb 140
     usual: onion 24, ginger garlic paste 7, masala spices 4, ghee 4, mint chutney 20
     occasional: egg, chickpea flour, cashew, breadcrumbs
-    names: { en: sheekh kebab | seekh kabab | sheek kebab | seekh | shik kebab | sheek kabab, hi: सीख कबाब, ja: シークカバブ | シークケバブ }
+    names: { en: sheekh kebab | seekh kabab | sheek kebab | seekh | shik kebab | sheek kabab, hi: सीख कबाब | सींक कबाब | सीक कबाब, ja: シークカバブ | シークケバブ }
   shami kebab:
     course: starter
     method: pan-fried
@@ -544,7 +544,7 @@ dishes:
     defining: basmati rice 300, masala spices 6
     usual: chicken 130, yogurt 45, fried onion 16, ghee 14, vegetable oil 8, ginger garlic paste 9, mint 3
     occasional: cashew, almond, egg, raisin, milk
-    names: { en: biriyani | biriani | briyani | dum biryani | biryany | birani | beriani, ru: бирьяни, ar: برياني, he: ביריאני, hi: बिरयानी, id: nasi biryani, ms: nasi briyani | nasi beriani | briyani | beriani | biryani | beryani | briani | beriyani | nasi beriyani | briyani gam, zh: 印度香饭, ja: ビリヤニ, ko: 비리야니 }
+    names: { en: biriyani | biriani | briyani | dum biryani | biryany | birani | beriani, ru: бирьяни, ar: برياني, he: ביריאני, hi: बिरयानी, id: nasi biryani, ms: nasi briyani | nasi beriani | briyani | beriani | biryani | beryani | briani | beriyani | nasi beriyani | briyani gam | beriani gam | nasi beriani gam, zh: 印度香饭, ja: ビリヤニ, ko: 비리야니 }
   pulao:
     course: side
     method: steamed
@@ -553,7 +553,7 @@ dishes:
     defining: basmati rice 220
     usual: ghee 9, onion 18, cumin 1, cardamom 0.3, salt 1.6
     occasional: cashew, pea, raisin
-    names: { en: pilau rice | pulav | pilau | pulao rice | pullao | pillau | pilao | palao, de: pulao-reis, hi: पुलाव, ja: プラオ }
+    names: { en: pilau rice | pulav | pilau | pulao rice | pullao | pillau | pilao | palao | kuska | basanti pulao, de: pulao-reis, hi: पुलाव, ja: プラオ }
   jeera rice:
     course: side
     method: steamed
@@ -604,7 +604,7 @@ dishes:
     defining: naan dough 100
     usual: potato 45, onion 14, butter 8, masala spices 2
     occasional: paneer
-    names: { en: amritsari kulcha, hi: कुलचा }
+    names: { en: amritsari kulcha, hi: कुलचा | कुल्चा }
   roti:
     course: side
     method: pan-fried
@@ -642,7 +642,7 @@ dishes:
     generic: true
     defining: atta dough 95
     usual: ghee 14
-    names: { en: parantha | lachha paratha | laccha paratha | lachha parantha | lacha paratha | porota | pratha, ar: براتا, hi: पराठा | परांठा | लच्छा पराठा | पराठे | परांठे | प्रांठा | पराँठा, ja: パラタ }
+    names: { en: parantha | lachha paratha | laccha paratha | lachha parantha | lacha paratha | porota | pratha, ar: براتا, hi: पराठा | परांठा | लच्छा पराठा | पराठे | परांठे | प्रांठा | पराँठा, ja: パラタ, he: פאראטה }
   aloo paratha:
     like: paratha
     english: flatbread stuffed with potato
@@ -716,7 +716,7 @@ dishes:
     main: vegetable
     defining: pakora batter 70, vegetable oil 20
     usual: vegetable 85, mint chutney 20
-    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा, ja: パコラ }
+    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ }
   onion bhaji:
     course: starter
     method: deep-fried
@@ -1106,7 +1106,7 @@ dishes:
     english: sweet lentil flatbread
     defining: atta dough 50, chana dal 50
     usual: palm sugar 26, ghee 9
-    names: { en: obbattu | holige, hi: पूरन पोली }
+    names: { en: obbattu | holige, hi: पूरन पोली | पुरन पोली }
   gujiya:
     course: dessert
     method: deep-fried

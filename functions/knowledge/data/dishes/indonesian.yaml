@@ -41,7 +41,7 @@ dishes:
     defining: egg noodles 200, chicken 75
     usual: sweet soy sauce 16, choy sum 40, chicken stock 160, chicken fat 9, bumbu 10, soy sauce 6
     occasional: sesame oil, oyster sauce
-    names: { id: mie ayam | mi ayam | bakmi ayam | mie yamin | mie pangsit | yamin | yamien | cwie mie | cwimie | pangsit mie | miayam }
+    names: { id: mie ayam | mi ayam | bakmi ayam | mie yamin | mie pangsit | yamin | yamien | cwie mie | cwimie | pangsit mie | miayam | yammie | yamie | yammi }
   mie rebus:
     course: main
     method: boiled
@@ -233,7 +233,7 @@ dishes:
     defining: vegetable oil 12
     usual: water spinach 170, shallot 14, garlic 6, chili 5, oyster sauce 9
     occasional: shrimp paste, sweet soy sauce, yellow bean paste
-    names: { id: tumis | cah | oseng | oseng-oseng | osengan | tumisan, ms: tumis }
+    names: { id: tumis | cah | oseng | oseng-oseng | osengan | tumisan | gongso | cha | oblok oblok, ms: tumis }
   balado:
     course: main
     method: stir-fried
@@ -253,7 +253,7 @@ dishes:
     defining: chili 22, bumbu 32
     usual: chicken 180, vegetable oil 13, basil 4
     occasional: sweet soy sauce
-    names: { id: rica-rica | rica, nl: ritja | ritja ritja }
+    names: { id: rica-rica | rica | pampis | garo | garo rica, nl: ritja | ritja ritja }
   pepes:
     course: main
     method: steamed
@@ -263,7 +263,7 @@ dishes:
     defining: bumbu 32
     usual: carp 150, basil 4, tomato 20
     occasional: egg
-    names: { id: pepes }
+    names: { id: pepes | brengkes | brengkesan | pais | palai }
   pecel lele:
     course: main
     method: deep-fried
@@ -421,7 +421,7 @@ dishes:
     defining: wheat flour 45, vegetable oil 20
     usual: cabbage 45, carrot 18, bean sprouts 18, water 35, salt 1.4
     occasional: shrimp, egg, celery
-    names: { id: bakwan | bala-bala | ote ote | weci | heci | pia pia, ms: cucur | cucur bawang | cucur badak | cucur sayur }
+    names: { id: bakwan | bala-bala | ote ote | weci | heci | pia pia | gimbal | gimbal udang, ms: cucur | cucur bawang | cucur badak | cucur sayur }
   perkedel:
     course: side
     method: deep-fried
@@ -440,7 +440,7 @@ dishes:
     defining: rice 230
     usual: chicken 85, tempe orek 40, egg 35, vegetable 60, sambal 18, bumbu 14, vegetable oil 10, peanut 6
     occasional: prawn crackers, dried anchovy
-    names: { nl: nasi rames, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
+    names: { nl: nasi rames, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg | nasi megono | nasi bogana, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
   nasi padang:
     course: main
     english: rice with Padang curries
@@ -560,7 +560,7 @@ dishes:
     defining: banana 130, vegetable oil 16
     usual: wheat flour 26, rice flour 9, sugar 6
     occasional: egg, sesame
-    names: { nl: pisang goreng, th: กล้วยทอด | กล้วยแขก, vi: chuối chiên, id: pisang goreng | pisgor | pisang nugget | nugget pisang | pisang crispy | pisang kipas | pisang aroma | sanggar, ms: pisang goreng | goreng pisang }
+    names: { nl: pisang goreng, th: กล้วยทอด | กล้วยแขก, vi: chuối chiên, id: pisang goreng | pisgor | nugget pisang | pisang crispy | pisang kipas | pisang aroma | sanggar, ms: pisang goreng | goreng pisang }
   klepon:
     course: dessert
     method: boiled
@@ -576,7 +576,7 @@ dishes:
     english: pandan crêpes with coconut
     defining: wheat flour 32, coconut 28, palm sugar 20
     usual: coconut milk 42, egg 14
-    names: { id: dadar gulung, ms: kuih ketayap | kuih dadar, nl: dadar goeloeng }
+    names: { id: dadar gulung, ms: kuih ketayap | kuih dadar | ketayap, nl: dadar goeloeng }
   serabi:
     course: dessert
     method: pan-fried
@@ -611,7 +611,7 @@ dishes:
     english: shaved ice with fruit and jelly
     defining: ice 160
     usual: grass jelly 40, avocado 30, jackfruit 25, coconut 20, condensed milk 28, syrup 26
-    names: { id: es campur | es teler | es buah | sop buah | es doger | es oyen | es kuwut | es podeng | es goyobod }
+    names: { id: es campur | es teler | es buah | sop buah | es doger | es oyen | es kuwut | es podeng | es goyobod | es selendang mayang | selendang mayang }
   es teh manis:
     course: drink
     english: sweet iced tea
@@ -643,7 +643,7 @@ dishes:
     defining: egg 105
     usual: vegetable oil 14, shallot 12, chili 3, salt 1
     occasional: wheat flour
-    names: { id: telur dadar | telor dadar | dadar | telur barendo | dadar telur, ms: telur dadar | telor dadar | nasi bujang }
+    names: { id: telur dadar | telor dadar | dadar | telur barendo | dadar telur, ms: telur dadar | telor dadar }
   bakwan jagung:
     course: snack
     method: deep-fried
@@ -669,7 +669,7 @@ dishes:
     english: meat in sweet soy and shrimp paste
     defining: beef 150, sweet soy sauce 24
     usual: shrimp paste 6, bumbu 22, vegetable oil 11
-    names: { id: krengsengan }
+    names: { id: krengsengan | krengseng | rabeg }
   asam manis:
     course: main
     method: deep-fried
@@ -871,7 +871,7 @@ dishes:
     defining: egg noodles 190, chili 14
     usual: ground chicken 35, sweet soy sauce 12, vegetable oil 14, wonton wrapper 25, fried shallot 4
     occasional: sesame oil, oyster sauce
-    names: { id: mie setan | mie iblis | mie pedas | mie level | mie jebew | mie chili oil }
+    names: { id: mie setan | mie iblis | mie pedas | mie level | mie jebew | mie chili oil | mie gacoan | mie jeletot }
   kupat tahu:
     course: main
     english: rice cake and tofu in peanut sauce
@@ -961,7 +961,7 @@ dishes:
     defining: beef 130
     usual: bumbu 18, palm sugar 10, vegetable oil 12, sambal 15
     occasional: sweet soy sauce
-    names: { id: empal daging | empal | empal gepuk }
+    names: { id: empal daging | empal | empal gepuk | gepuk | empal suwir }
   garang asem:
     course: main
     method: steamed
@@ -978,7 +978,7 @@ dishes:
     english: Manado herb stew
     defining: bumbu 45
     usual: chicken 180, basil 6, tomato 40, vegetable oil 12
-    names: { id: woku belanga | tuturuga | arsik | pesmol | acar kuning | mangut | bumbu rujak | woku }
+    names: { id: woku belanga | tuturuga | pesmol | acar kuning | mangut | bumbu rujak | woku }
   konro:
     course: main
     method: stewed
@@ -1143,3 +1143,107 @@ dishes:
     english: grilled chicken with rice
     defining: rice 220, chicken 150
     names: { id: nasi ayam bakar, ms: nasi ayam bakar }
+
+  botok:
+    english: coconut-steamed dish
+    course: side
+    method: steamed
+    generic: true
+    main: tempeh
+    defining: coconut 60
+    usual: tempeh 50, bumbu 18, dried anchovy 8
+    occasional: egg, shrimp, tofu
+    names: { id: botok | bothok | gadon }
+
+  terik:
+    english: coconut-braised dish
+    course: main
+    method: stewed
+    generic: true
+    main: tofu
+    defining: coconut milk 90
+    usual: tofu 170, bumbu 22, palm sugar 10
+    occasional: egg, tempeh
+    names: { id: terik | lodho | bobor | orem | orem orem | oblok | besengek }
+
+  lempah kuning:
+    english: sour turmeric soup
+    course: soup
+    generic: true
+    main: white fish
+    usual: white fish 160, water 300, bumbu 22, shrimp paste 3, pineapple 40, tamarind 6
+    names: { id: lempah | lempah kuning | pindang serani | serani }
+
+  arsik:
+    english: Batak spiced carp
+    course: main
+    method: stewed
+    defining: carp 220
+    usual: bumbu 35, long bean 40, torch ginger 10, sichuan pepper 1
+    names: { id: arsik }
+
+  timlo:
+    english: Solo chicken and egg soup
+    course: soup
+    defining: chicken stock 320
+    usual: chicken 55, egg 50, gizzard 20, glass noodles 50, wheat flour 12, sweet soy sauce 8
+    names: { id: timlo | sop kimlo | kimlo }
+
+  papeda:
+    english: sago porridge with fish soup
+    course: main
+    defining: tapioca starch 60
+    usual: water 380, white fish 130, bumbu 20
+    names: { id: papeda | kapurung | sinonggi, ms: ambuyat }
+
+  kekian:
+    english: shrimp and meat roll
+    course: starter
+    method: deep-fried
+    usual: shrimp 45, ground chicken 55, wheat flour 15, tapioca starch 12, egg 18, tofu skin 8, vegetable oil 12, sesame oil 1
+    names: { id: kekian | ngohiong | ngo hiong | ngo hiang | gohyong | hekeng | ekkado }
+
+  piscok:
+    english: banana and chocolate rolls
+    course: dessert
+    method: deep-fried
+    defining: banana 90, chocolate 16
+    usual: spring roll wrapper 32, vegetable oil 14, condensed milk 8
+    occasional: cheese
+    names: { id: piscok | pisang coklat | pisang cokelat }
+
+  pisang nugget:
+    english: breaded banana bites
+    course: dessert
+    method: deep-fried
+    defining: banana 110, breadcrumbs 25
+    usual: wheat flour 25, egg 20, condensed milk 14, vegetable oil 18
+    occasional: chocolate, cheese
+    names: { id: pisang nugget | banana nugget }
+
+  roti manis:
+    english: soft sweet bun
+    course: snack
+    generic: true
+    defining: sweet yeast dough 80
+    usual: margarine 4
+    names: { id: roti sobek | roti isi }
+
+  roti abon:
+    like: roti manis
+    english: meat floss bun
+    usual: jerky 12, mayonnaise 10
+    names: { id: roti abon | abon gulung }
+
+  laksan:
+    english: fish cakes in coconut broth
+    course: main
+    defining: spanish mackerel 90, tapioca starch 50
+    usual: coconut milk 110, water 160, bumbu 18, dried shrimp 3, egg 12
+    names: { id: laksan | celimpungan | lakso }
+
+  mie lendir:
+    like: mee rebus
+    english: noodles in peanut gravy
+    defining: peanut 25
+    names: { id: mie lendir }

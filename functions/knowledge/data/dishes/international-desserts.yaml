@@ -14,7 +14,7 @@ dishes:
     defining: sponge 120
     usual: buttercream 50
     occasional: almond, walnut, hazelnut
-    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos, fr: gâteau | fondant aux | moelleux aux, it: torta | tortino, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo, nl: taart | gebak, sv: tårta | kaka, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта, el: κέικ | τούρτα, tr: kek | yaş pasta | ıslak kek, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
+    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos, fr: gâteau | fondant aux | moelleux aux, it: torta | tortino, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo, nl: taart | gebak, sv: tårta | kaka, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта, el: κέικ | τούρτα, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
 
   tart:
     course: dessert
@@ -23,7 +23,7 @@ dishes:
     defining: sweet pastry 60
     usual: pastry cream 50, sugar 10
     occasional: almond, hazelnut
-    names: { en: tartlet, es: tartaleta, fr: tarte | tartelette, it: crostatina, de: törtchen | tarte, pt: torta | tarte, nl: vlaai | taartje, sv: tartelett | tarte, pl: tarta, cs: tartaletka | košíček, ru: тарт | тарталетка | корзиночка, uk: тарт | кошик з кремом, bg: тарта, el: τάρτα, tr: tart, ar: تارت, he: טארט, hi: टार्ट, th: ทาร์ต, vi: bánh tart, id: kue tar, ms: tat, zh: 挞, ja: タルト, ko: 타르트 }
+    names: { en: tartlet, es: tartaleta, fr: tarte | tartelette, it: crostatina, de: törtchen | tarte, pt: torta | tarte, nl: vlaai | taartje, sv: tartelett | tarte, pl: tarta, cs: tartaletka | košíček, ru: тарт | тарталетка | корзиночка, uk: тарт | кошик з кремом, bg: тарта, el: τάρτα, tr: tart | tartolet, ar: تارت, he: טארט, hi: टार्ट, th: ทาร์ต, vi: bánh tart, id: kue tar, ms: tat, zh: 挞, ja: タルト, ko: 타르트 }
 
   cookie:
     course: dessert
@@ -32,7 +32,7 @@ dishes:
     generic: true
     defining: cookie dough 58
     occasional: chocolate chips, walnut, peanut, almond
-    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta, fr: biscuit | sablé | cookie, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko, cs: sušenka | cukroví, ru: печенье, uk: печиво, bg: бисквита | курабийка, el: μπισκότο, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל, hi: कुकी | नानखटाई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
+    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta, fr: biscuit | sablé | cookie, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko, cs: sušenka | cukroví, ru: печенье, uk: печиво, bg: бисквита | курабийка, el: μπισκότο, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
 
   pudding:
     course: dessert
@@ -65,7 +65,7 @@ dishes:
     defining: doughnut dough 55
     usual: icing 14
     occasional: peanut, almond
-    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla, fr: donut, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس, he: דונאט, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat }
+    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla, fr: donut, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس | سفنج | بمبلوني, he: דונאט, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat | ponçik }
 
   cheesecake:
     course: dessert

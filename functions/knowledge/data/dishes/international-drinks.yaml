@@ -79,14 +79,14 @@ dishes:
     defining: coffee 260
     usual: ice 100, syrup 12
     occasional: milk
-    names: { en: cold brew | nitro cold brew, es: café con hielo | café helado, fr: café glacé, it: caffè freddo | shakerato, pt: café gelado, nl: ijskoffie, sv: iskaffe, cs: ledová káva, ru: айс кофе | колд брю, el: φρέντο εσπρέσο | φραπέ | φρέντο, zh: 冰咖啡 | 冷萃, ja: アイスコーヒー, ko: 콜드브루 | 아이스커피, tr: soğuk kahve, ar: آيس كوفي, he: קפה קר | אייס קפה }
+    names: { en: cold brew | nitro cold brew, es: café con hielo | café helado, fr: café glacé, it: caffè freddo | shakerato, pt: café gelado, nl: ijskoffie, sv: iskaffe, cs: ledová káva, ru: айс кофе | колд брю, el: φρέντο εσπρέσο | φραπέ | φρέντο, zh: 冰咖啡 | 冷萃, ja: アイスコーヒー, ko: 콜드브루 | 아이스커피, tr: soğuk kahve, ar: آيس كوفي, he: קפה קר }
 
   frappe:
     course: drink
     main: milk
     usual: milk 170, ice 150, coffee 60, syrup 55, whipped cream 30
     occasional: soy lecithin
-    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה, th: แฟรบเป้ | เฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino, it: crema di caffè | crema caffè | crema al caffè }
+    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino, it: crema di caffè | crema caffè | crema al caffè }
 
   viennese coffee:
     course: drink

@@ -152,7 +152,7 @@ dishes:
     generic: true
     defining: crepe batter 140
     usual: butter 10, sugar 8
-    names: { en: crêpe, es: crepa | crep | filloa | frixuelos | frisuelos, fr: crêpe, it: crespella | crespelle | scrippelle, de: palatschinke | crêpe | plinsen | plinse, pt: crepe, nl: flensje, sv: crêpe, pl: naleśnik | naleśniki | bliny, cs: palačinka | palacinka, ru: блин | блинчик | блины, uk: млинець | млинці | налисники | палачінта | палачинта | креп, bg: палачинка, el: κρέπα, tr: krep, ar: كريب, he: קרפ, hi: क्रेप, th: เครป | ขนมโตเกียว, vi: bánh crepe, id: krep | leker | lekker, ms: krep, zh: 可丽饼, ja: クレープ, ko: 크레페 }
+    names: { en: crêpe, es: crepa | crep | filloa | frixuelos | frisuelos, fr: crêpe, it: crespella | crespelle | scrippelle, de: palatschinke | crêpe | plinsen | plinse, pt: crepe, nl: flensje, sv: crêpe, pl: naleśnik | naleśniki | bliny, cs: palačinka | palacinka, ru: блин | блинчик | блины, uk: млинець | млинці | налисники | палачінта | палачинта | креп, bg: палачинка, el: κρέπα, tr: krep | akıtma, ar: كريب, he: קרפ, hi: क्रेप, th: เครป | ขนมโตเกียว, vi: bánh crepe, id: krep | leker | lekker, ms: krep, zh: 可丽饼, ja: クレープ, ko: 크레페 }
 
   waffle:
     course: dessert
@@ -248,7 +248,7 @@ dishes:
     generic: true
     usual: oats 40, milk 150, water 70, sugar 7
     occasional: butter, almond, walnut
-    names: { en: oatmeal | steel cut oatmeal | hot cereal | gruel | oat pot | proats | baked oats | baked oatmeal, es: gachas, fr: porridge | bouillie, it: porridge, de: haferbrei | brei, pt: mingau | papa de aveia, nl: pap | havermoutpap, sv: gröt, pl: owsianka, cs: kaše, ru: каша | овсянка, uk: каша | вівсянка | тетеря, bg: каша, el: χυλός, tr: yulaf lapası, ar: عصيدة, he: דייסה, th: โจ๊กข้าวโอ๊ต, vi: cháo yến mạch, id: bubur gandum, ms: bubur oat, zh: 燕麦粥, ja: オートミール, ko: 오트밀 }
+    names: { en: oatmeal | steel cut oatmeal | hot cereal | gruel | oat pot | proats | baked oats | baked oatmeal, es: gachas, fr: porridge | bouillie, it: porridge, de: haferbrei | brei, pt: mingau | papa de aveia, nl: pap | havermoutpap, sv: gröt, pl: owsianka, cs: kaše, ru: каша | овсянка, uk: каша | вівсянка | тетеря, bg: каша, el: χυλός, tr: yulaf lapası, ar: عصيدة, he: דייסה, th: โจ๊กข้าวโอ๊ต, vi: cháo yến mạch, id: bubur gandum, ms: bubur oat, zh: 燕麦粥, ja: オートミール, ko: 오트밀, hi: पोरीज }
 
   pasta dish:
     course: main
@@ -394,7 +394,7 @@ dishes:
     defining: cabbage 85
     usual: mayonnaise 19, carrot 15, vinegar 4, sugar 5
     occasional: buttermilk
-    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col, fr: salade de chou, nl: koolsla, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو, he: קולסלו | קולסלאו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉 }
+    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col, fr: salade de chou, nl: koolsla, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو, he: קולסלו | קולסלאו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉, ms: coselaw | koleslo | colslaw | coleslow }
 
   side salad:
     course: side
@@ -556,7 +556,7 @@ dishes:
     generic: true
     usual: pork loin 180, mushroom 30, cheese 22, egg 16, vegetable oil 10, salt 1
     occasional: breadcrumbs, mustard
-    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό }
+    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό, id: galantin | galantine }
 
   stuffed vegetables:
     course: main

@@ -47,7 +47,7 @@ dishes:
     defining: wheat flour 95, margarine 30
     usual: sugar 10, water 48, egg 50, tomato 55, zhug 8
     occasional: butter
-    names: { he: ג'חנון }
+    names: { he: ג'חנון, ar: جحنون }
   malawach:
     course: main
     method: pan-fried
@@ -70,7 +70,7 @@ dishes:
     english: cooked tomato and pepper salad
     defining: tomato 100, bell pepper 40
     usual: vegetable oil 10, garlic 4, paprika 1, salt 1
-    names: { en: taktouka, ar: تكتوكة, he: מטבוחה }
+    names: { en: taktouka, ar: تكتوكة | مطبوخة مغربية, he: מטבוחה }
   kubbeh soup:
     course: main
     method: boiled
@@ -126,7 +126,7 @@ dishes:
     defining: eggplant 220, tahini sauce 50
     usual: tomato 30, olive oil 10, garlic 3
     occasional: yogurt, pine nut, bread
-    names: { he: חציל שרוף בטחינה | חציל בלדי בטחינה }
+    names: { he: חציל שרוף בטחינה | חציל בלדי בטחינה | חציל בלאדי | חציל בלדי }
   crumb cheesecake:
     course: dessert
     defining: quark 70, biscuit crumb base 40

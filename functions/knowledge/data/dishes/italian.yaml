@@ -1037,7 +1037,7 @@ dishes:
     defining: cream 65, egg 30
     usual: sugar 26, almond 9
     occasional: hazelnut, pistachio
-    names: { es: semifrío | biscuit glacé, fr: parfait glacé | nougat glacé, de: halbgefrorenes, ru: семифредо, he: פרפה }
+    names: { es: semifrío | biscuit glacé, fr: parfait glacé | nougat glacé, de: halbgefrorenes, ru: семифредо, he: פרפה, tr: parfe }
 
   zabaglione:
     course: dessert

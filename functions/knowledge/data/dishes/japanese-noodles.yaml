@@ -133,7 +133,7 @@ dishes:
     defining: udon noodles 260
     usual: udon broth 340, scallion 6, kamaboko 10
     occasional: tenkasu, egg, dried shrimp
-    names: { en: udon | kake udon, ru: удон, th: อุด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん, ko: 우동 }
+    names: { en: udon | kake udon, ru: удон, th: อุด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん | おかめうどん | しっぽくうどん | 稲庭うどん | 伊勢うどん | 五島うどん, ko: 우동 }
   kitsune udon:
     like: udon soup
     english: udon with sweet fried tofu
@@ -183,7 +183,7 @@ dishes:
     defining: soba noodles 230
     usual: udon broth 330, scallion 6
     occasional: kamaboko, tenkasu, egg
-    names: { en: soba | kake soba, ru: соба, ja: そば | 蕎麦 | かけそば, ko: 소바 }
+    names: { en: soba | kake soba, ru: соба, ja: そば | 蕎麦 | かけそば | 年越しそば | 年越し蕎麦, ko: 소바 }
   zaru soba:
     course: main
     method: boiled

@@ -21,7 +21,7 @@ dishes:
     defining: rice flour 48
     usual: water 48, sugar 16, soy sauce 6
     occasional: kinako, red bean paste, sesame
-    names: { en: mitarashi dango, ja: だんご | みたらし団子 | お団子 | 串団子 | みたらし }
+    names: { en: mitarashi dango, ja: だんご | みたらし団子 | お団子 | 串団子 | みたらし | しらたま | 白玉 }
   dorayaki:
     course: dessert
     english: red bean pancake
@@ -77,7 +77,7 @@ dishes:
     defining: wheat flour 18, red bean paste 36
     usual: sugar 8
     occasional: egg, soybean oil, milk powder
-    names: { ja: まんじゅう | 饅頭 | 最中 | もなか, ko: 모나카 | 만주 | 만쥬 }
+    names: { ja: まんじゅう | 饅頭 | 最中 | もなか | もみじ饅頭 | 人形焼, ko: 모나카 | 만주 | 만쥬 }
   kakigori:
     course: dessert
     generic: true
@@ -165,9 +165,25 @@ dishes:
     english: Japanese sweets
     usual: red bean paste 35, glutinous rice flour 12, sugar 8
     occasional: wheat flour, egg, kinako, chestnut, sesame
-    names: { ja: 和菓子 | 上生菓子 | 練り切り | 八ツ橋 }
+    names: { ja: 和菓子 | 上生菓子 | 練り切り | 八ツ橋 | きんつば | 金つば | くずきり | 葛切り | 葛きり | 生菓子 | 干菓子 | ゆべし | すあま | かるかん | 軽羹 | 落雁 | らくがん | ういろう }
   japanese mont blanc:
     like: mont blanc
     english: chestnut cream cake
     usual: sponge 30
     names: { ja: モンブランケーキ | 栗のモンブラン | 和栗モンブラン }
+
+  karinto:
+    english: brown sugar fried sticks
+    course: dessert
+    method: deep-fried
+    defining: wheat flour 22, brown sugar 16
+    usual: vegetable oil 8
+    occasional: sesame, peanut
+    names: { ja: かりんとう | 花林糖 }
+
+  chinsuko:
+    english: Okinawan shortbread
+    course: dessert
+    defining: wheat flour 25
+    usual: lard 12, sugar 12
+    names: { ja: ちんすこう }

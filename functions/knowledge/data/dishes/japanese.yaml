@@ -10,7 +10,7 @@ dishes:
     defining: short-grain rice 270
     usual: pork 100, onion 35, japanese simmering sauce 45
     occasional: egg, nori, sesame, mayonnaise
-    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重, ko: 돈부리 | 부타동 }
+    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동 }
   japanese grill:
     course: main
     method: grilled
@@ -726,13 +726,13 @@ dishes:
     defining: miso 15
     usual: dashi 190, tofu 25, wakame 6, scallion 3
     occasional: clam
-    names: { en: misoshiru, es: sopa de miso | sopa miso, fr: soupe miso, it: zuppa di miso, de: misosuppe, pt: missoshiru | missoshiro | misoshiru, nl: misosoep, sv: misosoppa, pl: zupa miso, cs: miso polévka, ru: мисо суп, uk: місо суп, he: מרק מיסו, th: ซุปมิโซะ, zh: 味噌汤 | 味增汤, ja: 味噌汁 | みそ汁 | お味噌汁 | 赤だし | 赤出汁 | 粕汁, ko: 미소된장국 | 미소국 | 미소장국 | 미소시루 | 미소시루국, vi: súp miso | canh miso, bg: мисо супа }
+    names: { en: misoshiru, es: sopa de miso | sopa miso, fr: soupe miso, it: zuppa di miso, de: misosuppe, pt: missoshiru | missoshiro | misoshiru, nl: misosoep, sv: misosoppa, pl: zupa miso, cs: miso polévka, ru: мисо суп, uk: місо суп, he: מרק מיסו, th: ซุปมิโซะ, zh: 味噌汤 | 味增汤, ja: 味噌汁 | みそ汁 | お味噌汁 | 赤だし | 赤出汁 | 粕汁 | みそしる, ko: 미소된장국 | 미소국 | 미소장국 | 미소시루 | 미소시루국, vi: súp miso | canh miso, bg: мисо супа }
   tonjiru:
     like: miso soup
     english: pork and vegetable miso soup
     defining: pork belly 28
     usual: daikon 30, carrot 15, burdock 12, sesame oil 1, wakame 0
-    names: { en: butajiru, ja: 豚汁 | とん汁 }
+    names: { en: butajiru, ja: 豚汁 | とん汁 | ぶたじる | とんじる }
   suimono:
     course: soup
     method: boiled
@@ -968,7 +968,7 @@ dishes:
     english: root vegetable and tofu soup
     defining: udon broth 200
     usual: tofu 35, daikon 30, carrot 16, burdock 14, sesame oil 2
-    names: { ja: けんちん汁 | 芋煮 }
+    names: { ja: けんちん汁 | 芋煮 | けんちんじる | のっぺい汁 | のっぺ汁 | すいとん | だご汁 | せんべい汁 }
   sekihan:
     course: side
     method: steamed
@@ -1179,3 +1179,67 @@ dishes:
     usual: rice vinegar 12, soy sauce 8
     occasional: sesame, bonito flakes
     names: { ja: ところてん | 心太 }
+
+  akashiyaki:
+    english: egg and octopus balls in broth
+    course: snack
+    method: pan-fried
+    defining: egg 110, octopus 40
+    usual: wheat starch 20, wheat flour 15, dashi 220
+    names: { ja: 明石焼 }
+
+  tenmusu:
+    english: rice balls with shrimp tempura
+    course: snack
+    defining: short-grain rice 150, shrimp 36
+    usual: tempura batter 24, vegetable oil 8, nori 2, soy sauce 4
+    names: { ja: 天むす }
+
+  fukagawa meshi:
+    english: rice with clams
+    course: main
+    defining: short-grain rice 240, clam 70
+    usual: miso 12, soy sauce 6, scallion 20, fried tofu 10, dashi 60
+    occasional: egg
+    names: { ja: 深川めし | 深川飯 | 深川丼 }
+
+  ishikari nabe:
+    english: salmon and miso hot pot
+    course: main
+    defining: salmon 130, miso 30
+    usual: dashi 300, napa cabbage 120, tofu 80, potato 60, butter 6
+    occasional: salmon roe
+    names: { ja: 石狩鍋 | 石狩汁 }
+
+  kiritanpo nabe:
+    english: chicken hot pot with rice sticks
+    course: main
+    defining: short-grain rice 140, chicken 100
+    usual: chicken stock 300, soy sauce 20, burdock 30, maitake 30, scallion 30
+    names: { ja: きりたんぽ鍋 | きりたんぽ }
+
+  yuan yaki:
+    english: yuzu-soy grilled dish
+    course: main
+    method: grilled
+    generic: true
+    main: spanish mackerel
+    defining: soy sauce 14
+    usual: spanish mackerel 120, mirin 12, yuzu 5
+    names: { ja: 幽庵焼 | 幽庵焼き | 柚庵焼 }
+
+  furofuki daikon:
+    english: simmered daikon with miso
+    course: side
+    defining: daikon 200, miso 20
+    usual: dashi 60, sugar 8
+    occasional: sesame
+    names: { ja: ふろふき大根 | 風呂吹き大根 }
+
+  oyaki:
+    english: griddled vegetable buns
+    course: snack
+    defining: wheat flour 50
+    usual: leafy greens 50, miso 6, water 30, sesame oil 2
+    occasional: buckwheat flour, red bean paste
+    names: { ja: おやき }

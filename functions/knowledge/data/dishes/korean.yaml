@@ -47,7 +47,7 @@ dishes:
     english: Korean soup
     usual: anchovy kelp stock 300, daikon 55, soy sauce 6, garlic 3, scallion 6
     occasional: beef, tofu, egg, sesame oil, fish sauce, dried shrimp
-    names: { ko: 국 | 맑은국 | 장국 | 국물 | 무챗국 | 감잣국 | 순두붓국 }
+    names: { ko: 국 | 맑은국 | 장국 | 국물 | 무챗국 | 감잣국 | 순두붓국, ja: クク }
   korean broth pot:
     course: main
     method: boiled
@@ -201,7 +201,7 @@ dishes:
     english: radish kimchi
     defining: daikon 50
     usual: napa cabbage 0
-    names: { ja: カクテキ, ko: 깍두기 | 석박지 | 섞박지 | 총각김치 | 알타리김치 | 깍뚜기 | 무김치 | 섞박김치 | 비늘김치 }
+    names: { ja: カクテキ | カクトゥギ, ko: 깍두기 | 석박지 | 섞박지 | 총각김치 | 알타리김치 | 깍뚜기 | 무김치 | 섞박김치 | 비늘김치 }
   yeolmu kimchi:
     like: kimchi
     english: young radish kimchi
@@ -433,7 +433,7 @@ dishes:
     defining: chicken 220, korean braising sauce 80
     usual: sweet potato noodles 100, potato 70, carrot 28, onion 40, oyster sauce 6
     occasional: rice cake
-    names: { ko: 찜닭 | 안동찜닭 | 닭찜 }
+    names: { ko: 찜닭 | 안동찜닭 | 닭찜, ja: チムダク | チムタク }
   dakbokkeumtang:
     course: main
     method: stewed
@@ -474,7 +474,7 @@ dishes:
     defining: pork belly 170
     usual: napa cabbage 60, kimchi 60, ssamjang 16, salted shrimp 6
     occasional: oyster
-    names: { en: bo ssam, ja: ポッサム, ko: 보쌈 | 수육 }
+    names: { en: bo ssam, ja: ポッサム | ポサム, ko: 보쌈 | 수육 }
   jokbal:
     course: main
     method: stewed
@@ -497,7 +497,7 @@ dishes:
     defining: beef tenderloin 120
     usual: sesame oil 8, soy sauce 8, asian pear 40, egg yolk 17, sugar 4, garlic 3, pine nut 3
     occasional: gochujang
-    names: { en: yukke, ja: ユッケ, ko: 육회 }
+    names: { en: yukke, ja: ユッケ, ko: 육회, th: ซอยจุ๊ }
   saengseon hoe:
     course: main
     method: raw
@@ -552,7 +552,7 @@ dishes:
     english: spicy rice cakes with ramen
     defining: instant noodles 130
     usual: rice cake 100, egg 50
-    names: { en: rapokki | rappoki, ko: 라볶이 | 쫄볶이 | 우볶이, id: rapokki | rabboki | raboki | rappoki }
+    names: { en: rapokki | rappoki, ko: 라볶이 | 쫄볶이 | 우볶이, id: rapokki | rabboki | raboki | rappoki, ja: ラボキ | ラッポッキ }
   rose tteokbokki:
     like: tteokbokki
     english: rice cakes in spicy cream sauce
@@ -1380,7 +1380,7 @@ dishes:
     method: steamed
     english: rice with barley
     defining: short-grain rice 150, barley 55
-    names: { ko: 보리밥 | 찰보리밥 }
+    names: { ko: 보리밥 | 찰보리밥, ja: むぎごはん | 麦めし }
   kongbap:
     course: side
     method: steamed

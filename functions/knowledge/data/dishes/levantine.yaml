@@ -87,7 +87,7 @@ dishes:
     english: spicy potatoes with coriander
     defining: potato 190
     usual: vegetable oil 20, garlic 6, cilantro 6, chili flakes 1, salt 1.6
-    names: { ar: بطاطا حارة, en: batata hara | batata harrah }
+    names: { ar: بطاطا حارة | بطاطا حرة, en: batata hara | batata harrah }
   loubieh:
     course: starter
     method: stewed
@@ -151,7 +151,7 @@ dishes:
     defining: pide dough 90
     usual: ground lamb 65, tomato 28, onion 20, pine nut 5, pomegranate molasses 4
     occasional: tahini, yogurt
-    names: { en: lahm bi ajeen | sfeeha | lahem bi ajin | lahm bil ajeen, pt: esfiha | esfirra, ar: صفيحة | لحم بعجين | صفايح }
+    names: { en: lahm bi ajeen | sfeeha | lahem bi ajin | lahm bil ajeen, pt: esfiha | esfirra, ar: صفيحة | لحم بعجين | صفايح, he: ספיחה }
   manakish:
     course: main
     method: baked
@@ -169,7 +169,7 @@ dishes:
     defining: pita 85, ground lamb 120
     usual: onion 25, parsley 6, olive oil 9, baharat 1.5, tahini sauce 22
     occasional: pine nut
-    names: { ar: عرايس, he: עראיס }
+    names: { ar: عرايس | ماريا, he: עראיס }
   shawarma:
     course: main
     method: roasted
@@ -240,7 +240,7 @@ dishes:
     defining: lentil 150, rice 125
     usual: onion 70, olive oil 22, cumin 1, salt 2.2
     occasional: bulgur, yogurt
-    names: { en: mujadara | moujadara | mejadra | mudardara, ar: مجدرة, he: מג'דרה, pt: mjadra | mijadra | arroz com lentilha }
+    names: { en: mujadara | moujadara | mejadra | mudardara, ar: مجدرة, he: מג'דרה, pt: mjadra | mijadra | arroz com lentilha, tr: müceddere }
   fatteh:
     course: main
     main: chickpea
@@ -256,7 +256,7 @@ dishes:
     defining: dumpling wrapper 80, ground lamb 65, yogurt 210
     usual: garlic 4, ghee 8, cornstarch 6, pine nut 5, salt 2
     occasional: egg
-    names: { ar: شيش برك | ششبرك }
+    names: { ar: شيش برك | ششبرك | باشا وعساكره | باشا وعساكرو }
   kousa mahshi:
     course: main
     method: stewed
@@ -380,7 +380,7 @@ dishes:
     english: mint lemonade
     defining: lemon juice 42, mint 5, water 240
     usual: sugar 28
-    names: { ar: ليمون بالنعناع | ليمون نعناع, he: לימונענע }
+    names: { ar: ليمون بالنعناع | ليمون نعناع | بولو, he: לימונענע }
   arabic coffee:
     course: drink
     defining: coffee 90
@@ -410,7 +410,7 @@ dishes:
     defining: wheat flour 70, sesame 11
     usual: water 38, vegetable oil 4, sugar 4, salt 1
     occasional: milk
-    names: { en: jerusalem bagel, ar: كعك بالسمسم, he: בייגלה ירושלמי | בייגל ירושלמי | בייגלה }
+    names: { en: jerusalem bagel, ar: كعك بالسمسم | كعك, he: בייגלה ירושלמי | בייגל ירושלמי | בייגלה | כעך | כעכים }
   eggah:
     course: main
     method: pan-fried
@@ -472,3 +472,26 @@ dishes:
     defining: wheat flour 25, sesame 14
     usual: pistachio 5, ghee 12, sugar 12
     names: { ar: برازق }
+
+  toshka:
+    english: grilled flatbread with meat and cheese
+    course: main
+    method: grilled
+    defining: pita 90, ground lamb 90, cheese 60
+    usual: red pepper paste 8, butter 6
+    names: { ar: توشكا }
+
+  harak osbao:
+    english: lentils and pasta in tamarind
+    course: main
+    defining: lentil 150, pasta 100
+    usual: fried onion 18, tamarind 10, pomegranate molasses 12, cilantro 8, olive oil 16
+    names: { ar: حراق اصبعو | حراق أصبعه | حراق اصبعه }
+
+  meghli:
+    english: spiced rice pudding with nuts
+    course: dessert
+    defining: rice flour 22, caraway 2
+    usual: sugar 28, water 130, walnut 7, almond 6, pistachio 5, desiccated coconut 5
+    occasional: pine nut
+    names: { ar: مغلي }

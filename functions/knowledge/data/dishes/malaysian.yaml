@@ -134,7 +134,7 @@ dishes:
     defining: wheat noodles 230
     usual: anchovy kelp stock 320, ground pork 50, dried anchovy 14, shiitake 18, leafy greens 35, soy sauce 10
     occasional: egg
-    names: { en: ban mee, ms: pan mee, zh: 面粉粿 }
+    names: { en: ban mee, ms: pan mee | mee hoon kueh | mee hoon kuih | mihun kuih, zh: 面粉粿 }
   wantan mee:
     course: main
     method: boiled
@@ -159,7 +159,7 @@ dishes:
     defining: rice noodles 250, egg 50
     usual: chicken stock 200, shrimp 35, pork 35, choy sum 40, stir-fry sauce 28, vegetable oil 20
     occasional: squid, kamaboko
-    names: { id: kwetiau siram, ms: kuey teow kungfu | kuey teow ladna | kungfu | kung fu | kongfu | kong fu | ladna | ratna | radna | latna | lad na | kantonis | cantonese | wat tan hor | watan ho, zh: 滑蛋河 | 滑蛋河粉 }
+    names: { id: kwetiau siram, ms: kuey teow kungfu | kuey teow ladna | kungfu | kung fu | kongfu | kong fu | ladna | ratna | radna | latna | lad na | kantonis | cantonese | wat tan hor | watan ho | mee hong kong | mee hongkong | bihun hong kong | bihun hongkong | kuey teow hong kong | kuey teow hongkong | maggi hong kong, zh: 滑蛋河 | 滑蛋河粉 }
   roti canai:
     course: snack
     method: pan-fried
@@ -415,7 +415,7 @@ dishes:
     english: Malay steamed sweets
     usual: coconut milk 45, rice flour 22, tapioca starch 14, sugar 22, pandan 1
     occasional: egg, wheat flour, peanut
-    names: { en: kueh, id: kue lapis | jajan pasar | kue basah | talam | wajik | dodol | jenang | kue mangkok | putu ayu | apem, ms: kuih | kuih lapis | kuih talam | seri muka | kuih muih | koci | kuih koci | tepung pelita | lepat | lepat pisang | kuih kosui | kaswi | kuih sagu | bingka ubi | bingka | puteri ayu | wajik | dodol | pulut inti | lompat tikam | abuk abuk | talam | tepung bungkus | kuih kaswi | lopes }
+    names: { en: kueh, id: kue lapis | jajan pasar | kue basah | talam | wajik | dodol | jenang | kue mangkok | putu ayu | apem | wingko | wingko babat | bandros | kue keranjang | lepet | kue rangi, ms: kuih | kuih lapis | kuih talam | seri muka | kuih muih | koci | kuih koci | tepung pelita | lepat | lepat pisang | kuih kosui | kaswi | kuih sagu | bingka ubi | bingka | puteri ayu | wajik | dodol | pulut inti | lompat tikam | abuk abuk | talam | tepung bungkus | kuih kaswi | lopes | jelurut | kuih jelurut | kole kacang }
   apam balik:
     course: dessert
     method: pan-fried
@@ -466,7 +466,7 @@ dishes:
     english: rose syrup with lime
     defining: water 280, syrup 36
     usual: lime juice 12
-    names: { ms: sirap limau | sirap ais | air sirap }
+    names: { ms: sirap limau | sirap ais | air sirap | kicai | kitchai | kit chai ping | kicai ping }
   barley drink:
     course: drink
     defining: barley 22, water 280
@@ -772,3 +772,35 @@ dishes:
     defining: jackfruit 100
     usual: sweet potato 0
     names: { ms: cempedak goreng | sukun goreng, id: cempedak goreng | nangka goreng | sukun goreng }
+
+  ayam pongteh:
+    english: Nyonya chicken and potato stew
+    course: main
+    method: stewed
+    defining: chicken 180, yellow bean paste 18
+    usual: potato 90, shiitake 20, shallot 30, dark soy sauce 6, palm sugar 10, vegetable oil 12, water 70
+    names: { ms: ayam pongteh | pongteh, en: babi pongteh }
+
+  kuih pie tee:
+    english: pastry cups with jicama
+    course: starter
+    method: deep-fried
+    defining: wheat flour 18, jicama 70
+    usual: rice flour 10, egg 14, shrimp 16, vegetable oil 10
+    occasional: peanut
+    names: { ms: pie tee | kuih pie tee | pai tee }
+
+  kuih makmur:
+    english: ghee biscuits with peanuts
+    course: dessert
+    defining: wheat flour 30, peanut 14
+    usual: ghee 14, sugar 12
+    names: { ms: kuih makmur | biskut mazola | biskut kacang }
+
+  nasi bujang:
+    english: rice with omelette and soup
+    course: main
+    defining: rice 220, egg 55
+    usual: chicken stock 150, sambal belacan 15, vegetable oil 10
+    occasional: soy sauce
+    names: { ms: nasi bujang }

@@ -37,7 +37,7 @@ dishes:
     defining: wheat noodles 280, vegetable oil 22
     usual: soy sauce 18, oyster sauce 10, chicken 70, cabbage 50, bean sprouts 35, carrot 20, scallion 10, egg 25
     occasional: sesame oil, shrimp, peanut, fish sauce
-    names: { en: stir-fried noodles | stir fry noodles | wok noodles | noodle stir fry, es: fideos fritos | tallarines salteados | fideos salteados | tallarines fritos, fr: nouilles sautées, it: noodles saltati, de: gebratene nudeln | bratnudeln, pt: macarrão frito, nl: gebakken noedels | tjauwmin | tjauw min | tjauwmien, sv: stekta nudlar | wokade nudlar, pl: makaron smażony, cs: smažené nudle | opékané nudle | restované nudle, ru: жареная лапша | лапша вок | вок, uk: смажена локшина, bg: пържени спагети, el: τηγανητά νουντλς, tr: kızarmış erişte, ar: نودلز مقلية, he: נודלס מוקפץ, hi: फ्राइड नूडल्स, th: หมี่ผัด | ผัดหมี่, ko: 볶음면 | 볶음국수 }
+    names: { en: stir-fried noodles | stir fry noodles | wok noodles | noodle stir fry, es: fideos fritos | tallarines salteados | fideos salteados | tallarines fritos, fr: nouilles sautées, it: noodles saltati, de: gebratene nudeln | bratnudeln, pt: macarrão frito, nl: gebakken noedels | tjauwmin | tjauw min | tjauwmien, sv: stekta nudlar | wokade nudlar, pl: makaron smażony, cs: smažené nudle | opékané nudle | restované nudle, ru: жареная лапша | лапша вок | вок, uk: смажена локшина, bg: пържени спагети, el: τηγανητά νουντλς, tr: kızarmış erişte, ar: نودلز مقلية, he: נודלס מוקפץ, hi: फ्राइड नूडल्स, th: หมี่ผัด | ผัดหมี่, ko: 볶음면 | 볶음국수, ms: mee tuaran }
   noodle soup:
     course: main
     method: boiled
@@ -46,7 +46,7 @@ dishes:
     defining: wheat noodles 220
     usual: chicken stock 400, chicken 70, bok choy 50, scallion 8, soy sauce 12, vegetable oil 5
     occasional: egg, sesame oil, fish sauce, celery, dried shrimp
-    names: { en: soup noodles | noodles in soup | noodles in broth | yat ka mein | yet ca mein, es: sopa de tallarines, fr: soupe de nouilles, it: zuppa di noodles, de: asiatische nudelsuppe, pt: sopa de noodles, nl: noedelsoep, sv: nudelsoppa, pl: zupa z makaronem, cs: nudlová polévka, ru: суп с лапшой, uk: суп з локшиною, bg: супа с нудли, el: σούπα με νουντλς, tr: noodle çorbası, ar: شوربة نودلز, he: מרק אטריות, hi: नूडल सूप, id: mie kuah, ms: mee sup, zh: 汤面 | 清汤面 }
+    names: { en: soup noodles | noodles in soup | noodles in broth | yat ka mein | yet ca mein, es: sopa de tallarines, fr: soupe de nouilles, it: zuppa di noodles, de: asiatische nudelsuppe, pt: sopa de noodles, nl: noedelsoep, sv: nudelsoppa, pl: zupa z makaronem, cs: nudlová polévka, ru: суп с лапшой, uk: суп з локшиною, bg: супа с нудли, el: σούπα με νουντλς, tr: noodle çorbası, ar: شوربة نودلز, he: מרק אטריות, hi: नूडल सूप, id: mie kuah, ms: mee sup | mee celup | mee racun | mee calong | mee tarik, zh: 汤面 | 清汤面 }
   spring roll:
     course: starter
     method: deep-fried
@@ -56,7 +56,7 @@ dishes:
     defining: spring roll wrapper 45, vegetable oil 16
     usual: cabbage 50, carrot 20, glass noodles 18, soy sauce 4, sesame oil 1
     occasional: ground pork, egg, oyster sauce, shrimp, shiitake, celery, peanut
-    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ, id: lumpia | lumpia goreng | lunpia | piscok, ms: popia goreng | popia | popiah goreng, zh: 春卷, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
+    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ, id: lumpia | lumpia goreng | lunpia, ms: popia goreng | popia | popiah goreng, zh: 春卷, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
   sushi:
     course: main
     generic: true

@@ -77,7 +77,7 @@ dishes:
     defining: rice noodles 180
     usual: pork bone broth 380, pork 70, fish ball 30, bean sprouts 40, fish sauce 10, soy sauce 8, garlic 5, vegetable oil 6
     occasional: peanut, celery, dried shrimp
-    names: { en: guay tiew | kuai tiao, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ }
+    names: { en: guay tiew | kuai tiao, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว }
   tom yum noodles:
     like: kuay teow
     defining: chili flakes 3, lime juice 15
@@ -332,7 +332,7 @@ dishes:
     defining: green papaya 150, fermented fish 22, crab 20
     usual: thai lime dressing 35, tomato 35, long bean 20
     occasional: peanut
-    names: { th: ตำปูปลาร้า | ส้มตำปูปลาร้า | ตำปลาร้า | ตำลาว | ตำซั่ว | ตำป่า }
+    names: { th: ตำปูปลาร้า | ส้มตำปูปลาร้า | ตำปลาร้า | ตำลาว | ตำซั่ว | ตำป่า, ms: pupala | somtam pupala }
   thai pounded salad:
     course: salad
     method: raw
@@ -429,7 +429,7 @@ dishes:
     defining: holy basil 10, chili 8
     usual: ground pork 150, garlic 10, thai stir-fry sauce 32, vegetable oil 18, jasmine rice 200
     occasional: egg, long bean
-    names: { en: pad krapow | pad ka prao | pad gra pow | pad kaprao | kra pao | krapow | gra pow | gaprao | ka pow | basil stir fry | pad kaprow | pad gaprao | pad ka prow | pad graprow | kaprow | kapow | gra prow | ka prow | kra prow | kaprao | kraprao | kra prao | grapao | ga prao | kaphrao, th: ผัดกะเพรา | กะเพรา | กระเพรา | ผัดกระเพรา | ข้าวกะเพรา | ข้าวกระเพรา | ข้าวผัดกะเพรา | ข้าวผัดกระเพรา, zh: 打抛 | 打抛猪, ja: ガパオ | ガパオライス, ko: 팟카파오, cs: phad gra pao | pad gra pao }
+    names: { en: pad krapow | pad ka prao | pad gra pow | pad kaprao | kra pao | krapow | gra pow | gaprao | ka pow | basil stir fry | pad kaprow | pad gaprao | pad ka prow | pad graprow | kaprow | kapow | gra prow | ka prow | kra prow | kaprao | kraprao | kra prao | grapao | ga prao | kaphrao, th: ผัดกะเพรา | กะเพรา | กระเพรา | ผัดกระเพรา | ข้าวกะเพรา | ข้าวกระเพรา | ข้าวผัดกะเพรา | ข้าวผัดกระเพรา, zh: 打抛 | 打抛猪, ja: ガパオ | ガパオライス, ko: 팟카파오, cs: phad gra pao | pad gra pao, ms: pad kra praw | pad krapow | pad kapao | pad kaprao | pakapau }
   gai pad med mamuang:
     course: main
     method: stir-fried
@@ -454,7 +454,7 @@ dishes:
     defining: red curry paste 28, long bean 90
     usual: pork 140, fish sauce 12, palm sugar 8, vegetable oil 20
     occasional: oyster sauce
-    names: { en: pad prik khing | prik king | pad ped | pad phet, th: ผัดพริกขิง | ผัดพริกแกง | ผัดเผ็ด | ผัดเครื่องแกง }
+    names: { en: pad prik khing | prik king | pad ped | pad phet, th: ผัดพริกขิง | ผัดพริกแกง | ผัดเผ็ด | ผัดเครื่องแกง, ms: pad pick keng | padpick keng | pad prik keng | pad phet }
   pad cha:
     course: main
     method: stir-fried
@@ -489,7 +489,7 @@ dishes:
     english: crab stir-fried with curry powder and egg
     defining: curry powder 5, egg 70
     usual: crab 130, evaporated milk 55, thai chili jam 14, onion 40, celery 15, thai stir-fry sauce 18, vegetable oil 28
-    names: { en: poo pad pong curry, th: ผัดผงกะหรี่, ja: プーパッポンカリー, ko: 푸팟퐁커리 | 푸팟퐁 | 뿌팟퐁커리 }
+    names: { en: poo pad pong curry, th: ผัดผงกะหรี่ | ผัดผงกระหรี่, ja: プーパッポンカリー, ko: 푸팟퐁커리 | 푸팟퐁 | 뿌팟퐁커리 }
   pad sator:
     course: main
     method: stir-fried
@@ -628,7 +628,7 @@ dishes:
     english: Thai grilled beef with chili dip
     defining: sirloin 190
     usual: thai stir-fry sauce 16, nam jim jaew 35, cucumber 30
-    names: { en: weeping tiger | suea rong hai | tiger cry, fr: tigre qui pleure | larmes du tigre, th: เสือร้องไห้ }
+    names: { en: weeping tiger | suea rong hai | tiger cry, fr: tigre qui pleure | larmes du tigre, th: เสือร้องไห้, ms: daging harimau menangis | harimau menangis }
   thai grill:
     course: main
     method: grilled
@@ -655,7 +655,7 @@ dishes:
     defining: pork belly 130, pork 110
     usual: pork bone broth 250, napa cabbage 90, glass noodles 60, egg 50, thai stir-fry sauce 20, sweet chili sauce 40, sesame 3, squid 40
     occasional: shrimp, fish ball
-    names: { en: mookata, th: หมูกระทะ | จิ้มจุ่ม }
+    names: { en: mookata, th: หมูกระทะ | จิ้มจุ่ม | หมูกะทะ }
   moo dad deaw:
     course: starter
     method: deep-fried
@@ -852,12 +852,12 @@ dishes:
     method: boiled
     english: sweet egg yolk threads
     defining: egg yolk 40, sugar 30
-    names: { th: ฝอยทอง | ทองหยอด | ทองหยิบ }
+    names: { th: ฝอยทอง | ทองหยอด | ทองหยิบ, ms: jala mas }
   thai iced tea:
     course: drink
     defining: tea 220
     usual: condensed milk 40, evaporated milk 40, sugar 18, ice 100
-    names: { en: thai tea | thai milk tea | thai ice tea | cha yen, th: ชาเย็น | ชาไทย, vi: trà sữa thái, zh: 泰式奶茶 }
+    names: { en: thai tea | thai milk tea | thai ice tea | cha yen, th: ชาเย็น | ชาไทย, vi: trà sữa thái | trà thái xanh | trà thái | thái xanh | thái đỏ | trà thái đỏ, zh: 泰式奶茶 }
   thai iced coffee:
     course: drink
     defining: coffee 220
@@ -1043,7 +1043,7 @@ dishes:
     defining: coconut milk 110
     usual: sugar 25, tapioca starch 22, ice 50
     occasional: sesame
-    names: { th: แกงบวด | บวด | ตะโก้ | ขนมถ้วย | ซ่าหริ่ม | เปียกปูน | ขนมตาล | ขนมต้ม | ขนมกล้วย | ลูกชุบ | สาคูเปียก | ครองแครง | เต้าส่วน }
+    names: { th: แกงบวด | บวด | ตะโก้ | ขนมถ้วย | ซ่าหริ่ม | เปียกปูน | ขนมตาล | ขนมต้ม | ขนมกล้วย | ลูกชุบ | สาคูเปียก | ครองแครง | เต้าส่วน | กะละแม | ขนมเข่ง | ขนมเทียน | ข้าวต้มใบกะพ้อ }
   american fried rice:
     course: main
     method: stir-fried
@@ -1063,3 +1063,21 @@ dishes:
     defining: peanut 35
     usual: dried shrimp 10, ginger 15, shallot 15, lime 15
     names: { th: ไก่สามอย่าง }
+
+  yam pak bung krob:
+    english: battered water spinach salad
+    course: salad
+    method: deep-fried
+    defining: water spinach 80, tempura batter 60
+    usual: vegetable oil 24, ground pork 40, shrimp 35, thai lime dressing 45
+    occasional: cashew, peanut
+    names: { th: ยำผักบุ้งกรอบ | ยำผักบุ้งทอดกรอบ }
+
+  khanom khai:
+    english: small egg sponge cakes
+    course: dessert
+    method: baked
+    defining: egg 35, wheat flour 28
+    usual: sugar 22
+    occasional: butter
+    names: { th: ขนมไข่ }

@@ -180,7 +180,7 @@ dishes:
     defining: pide dough 190
     usual: ground beef 75, kashkaval 50, tomato 30, bell pepper 20, butter 10
     occasional: egg, sesame
-    names: { de: pide, ru: пиде, tr: pide | etli ekmek | etliekmek | cantık | bafra pidesi | mevlana | kapalı kıymalı, ja: ピデ }
+    names: { de: pide, ru: пиде, tr: pide | etli ekmek | etliekmek | cantık | bafra pidesi | mevlana | kapalı kıymalı | bıçak arası | bıçakarası, ja: ピデ }
   gozleme:
     course: main
     method: pan-fried
@@ -200,7 +200,7 @@ dishes:
     defining: yufka 80
     usual: white cheese 50, egg 22, milk 25, butter 10, vegetable oil 10, parsley 3
     occasional: sesame, nigella, spinach
-    names: { en: boerek, de: börek, nl: börek, ru: бёрек, tr: börek | böreği | su böreği | kol böreği | çiğ börek | çibörek | talaş böreği | gül böreği | muska böreği, el: μπουρεκάκια | φλογέρες, bg: бюрек | бюреци }
+    names: { en: boerek, de: börek, nl: börek, ru: бёрек, tr: börek | böreği | su böreği | kol böreği | çiğ börek | çibörek | talaş böreği | gül böreği | muska böreği | sarıyer böreği | boşnak böreği | kürt böreği, el: μπουρεκάκια | φλογέρες, bg: бюрек | бюреци }
   sigara borek:
     course: starter
     method: deep-fried
@@ -231,7 +231,7 @@ dishes:
     english: sesame bread ring
     defining: wheat flour 70, sesame 14
     usual: water 36, molasses 6, salt 1.2
-    names: { de: sesamring | simit | sesamkringel, ru: симит, tr: simit | gevrek, ar: سميت, bg: геврек }
+    names: { de: sesamring | simit | sesamkringel, ru: симит, tr: simit | gevrek | kandil simidi, ar: سميت, bg: геврек }
   pogaca:
     course: snack
     method: baked
@@ -331,7 +331,7 @@ dishes:
     defining: vine leaves 32, rice 100
     usual: onion 28, olive oil 15, lemon juice 7, dill 2, salt 1.5
     occasional: pine nut, raisin, ground lamb, yogurt
-    names: { en: stuffed vine leaves | stuffed grape leaves | warak enab | yalanji | dolmas | warak inab | dolmeh | yabrak, es: hojas de parra rellenas, fr: feuilles de vigne farcies, de: gefüllte weinblätter, pt: charuto de folha de uva | charutinho, bg: лозови сарми | лозови сармички | сармички, tr: yaprak sarma | yaprak sarması | sarma | dolma | lahana sarma, ar: ورق عنب | يالنجي | دولمة | يبرق | ورق دوالي | دوالي, he: עלי גפן ממולאים | עלי גפן, ja: ドルマ, el: ντολμαδάκια | κουπέπια | γιαλαντζί | γιαπράκια | σαρμαδάκια }
+    names: { en: stuffed vine leaves | stuffed grape leaves | warak enab | yalanji | dolmas | warak inab | dolmeh | yabrak, es: hojas de parra rellenas, fr: feuilles de vigne farcies, de: gefüllte weinblätter, pt: charuto de folha de uva | charutinho, bg: лозови сарми | лозови сармички | сармички, tr: yaprak sarma | yaprak sarması | sarma | dolma | lahana sarma, ar: ورق عنب | يالنجي | دولمة | يبرق | ورق دوالي | دوالي, he: עלי גפן ממולאים | עלי גפן | דולמה, ja: ドルマ, el: ντολμαδάκια | κουπέπια | γιαλαντζί | γιαπράκια | σαρμαδάκια }
   biber dolmasi:
     course: main
     method: stewed
@@ -386,7 +386,7 @@ dishes:
     defining: rice 190
     usual: onion 18, butter 9, chicken stock 25, salt 1.3
     occasional: orzo, almond
-    names: { en: rice pilaf | pilaff | pilaf rice, es: arroz pilaf, fr: riz pilaf, it: riso pilaf, de: pilaw | pilav, pl: pilaw, bg: пилаф, el: πιλάφι | γαμοπίλαφο, ja: ピラフ, ko: 필라프 | 필래프 }
+    names: { en: rice pilaf | pilaff | pilaf rice, es: arroz pilaf, fr: riz pilaf, it: riso pilaf, de: pilaw | pilav, pl: pilaw, bg: пилаф, el: πιλάφι | γαμοπίλαφο, ja: ピラフ, ko: 필라프 | 필래프, ar: بيلاف }
   bulgur pilaf:
     course: side
     method: steamed
@@ -522,7 +522,7 @@ dishes:
     defining: filo pastry 36, pistachio 14, sugar 30
     usual: walnut 12, butter 18, water 10
     occasional: honey, almond, cashew, egg, peanut
-    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия, el: μπακλαβάς | σαραγλί, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı, ar: بقلاوة | مبرومة | بلورية | شعيبيات, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
+    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия, el: μπακλαβάς | σαραγλί, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
   kunefe:
     course: dessert
     method: baked
@@ -585,7 +585,7 @@ dishes:
     defining: wheat flour 32, sugar 38
     usual: egg 20, vegetable oil 15, water 32
     occasional: butter
-    names: { bg: толумба | толумбички | тулумбички | тулумба, tr: tulumba | lokma | halka tatlısı | halka tatlı }
+    names: { bg: толумба | толумбички | тулумбички | тулумба, tr: tulumba | lokma | halka tatlısı | halka tatlı | zülbiye }
   sekerpare:
     course: dessert
     method: baked
@@ -593,7 +593,7 @@ dishes:
     english: semolina cookies in syrup
     defining: wheat flour 30, semolina 10, sugar 40
     usual: butter 16, egg 10, hazelnut 3, water 16
-    names: { tr: şekerpare | kalburabastı | nevzine, bg: шекерпаре }
+    names: { tr: şekerpare | kalburabastı | nevzine | hanım göbeği | vezir parmağı | fındıkpare | hira tatlısı | parmak tatlısı, bg: шекерпаре }
   irmik helvasi:
     course: dessert
     english: semolina halva
@@ -764,7 +764,7 @@ dishes:
     defining: wheat flour 65, vegetable oil 16
     usual: yogurt 18, water 25
     occasional: egg
-    names: { tr: pişi }
+    names: { tr: pişi | lalanga | kaşık dökmesi }
   yaglama:
     course: main
     english: layered flatbread with mince and yogurt
@@ -812,3 +812,52 @@ dishes:
     defining: lamb 160
     usual: orzo 170, butter 14, tomato 30
     names: { tr: ankara tava }
+
+  topik:
+    english: chickpea and tahini parcel
+    course: starter
+    defining: chickpea 70, tahini 22
+    usual: potato 45, onion 55, pine nut 6, raisin 8, cinnamon 1
+    names: { tr: topik }
+
+  perde pilavi:
+    english: chicken pilaf baked in pastry
+    course: main
+    method: baked
+    defining: rice 190, wheat flour 45, almond 14
+    usual: chicken 70, butter 22, egg 18, yogurt 15, pine nut 5, raisin 8
+    names: { tr: perde pilavı | duvak pilavı }
+
+  acibadem:
+    english: almond macaroon
+    course: dessert
+    method: baked
+    defining: almond 26, egg white 14
+    usual: sugar 28
+    occasional: hazelnut
+    names: { tr: acıbadem | acıbadem kurabiyesi }
+
+  mozaik pasta:
+    english: chocolate biscuit cake
+    course: dessert
+    defining: graham cracker 50, cocoa 7
+    usual: butter 20, milk 22, sugar 14
+    occasional: egg, walnut, hazelnut
+    names: { tr: mozaik kek }
+
+  turkish meze:
+    english: meze
+    course: starter
+    generic: true
+    main: vegetable
+    usual: vegetable 110, garlic yogurt 55, olive oil 10
+    occasional: walnut, mayonnaise, tahini
+    names: { tr: mezesi }
+
+  pelte:
+    english: fruit starch pudding
+    course: dessert
+    defining: juice 140, cornstarch 14
+    usual: sugar 20
+    occasional: walnut
+    names: { tr: pelte | peltesi | paluze }

@@ -541,7 +541,7 @@ dishes:
     english: Vietnamese hot pot
     usual: pork bone broth 420, beef 100, shrimp 45, squid 40, leafy greens 120, mushroom 45, rice vermicelli 130, fish sauce 14, tofu 45
     occasional: egg noodles, fish ball, peanut
-    names: { vi: lẩu | lẩu thái | lẫu | lẩu thập cẩm | cù lao }
+    names: { vi: lẩu | lẩu thái | lẫu | lẩu thập cẩm | cù lao | lẩu thả }
   steamed with lemongrass:
     course: starter
     method: steamed
@@ -935,7 +935,7 @@ dishes:
     defining: avocado 110, ice cream 60
     usual: condensed milk 20, desiccated coconut 6
     occasional: peanut
-    names: { vi: kem bơ }
+    names: { vi: kem bơ | bơ dầm }
   hoa qua dam:
     course: dessert
     english: fruit with milk and ice
@@ -1086,3 +1086,62 @@ dishes:
     defining: milk 220, strawberry 40
     usual: sugar 16
     names: { vi: sữa dâu }
+
+  com chien hoang bao:
+    like: com chien
+    english: fried rice wrapped in omelette
+    defining: egg 60
+    usual: salted egg 12, shrimp 30
+    names: { vi: cơm chiên hoàng bào | cơm hoàng bào }
+
+  banh it la gai:
+    english: black sticky rice cake
+    course: dessert
+    method: steamed
+    defining: glutinous rice flour 40
+    usual: mung bean 30, sugar 20, coconut 10, water 25
+    occasional: sesame, peanut
+    names: { vi: bánh ít lá gai | bánh gai }
+
+  banh dap:
+    english: rice cracker with anchovy dip
+    course: snack
+    defining: rice paper 40, rice noodles 110
+    usual: fermented fish 22, scallion oil 8, peanut 6
+    occasional: sesame, dried shrimp
+    names: { vi: bánh đập }
+
+  ca vien chien:
+    english: fried fish and meat balls
+    course: snack
+    method: deep-fried
+    usual: fish ball 100, bouncy beef ball 45, sausage 30, vegetable oil 14, hot sauce 12
+    occasional: shrimp, quail egg, fish tofu
+    names: { vi: viên chiên | viên thập cẩm | xiên que thập cẩm | xiên bẩn }
+
+  chien com:
+    english: green-rice crusted dish
+    course: main
+    method: deep-fried
+    generic: true
+    main: shrimp
+    defining: flattened rice 30, vegetable oil 22
+    usual: shrimp 140, wheat flour 18, egg 25
+    occasional: mayonnaise
+    names: { vi: chiên cốm | lăn cốm | bao cốm | bọc cốm }
+
+  nem hai san:
+    english: breaded seafood rolls
+    course: starter
+    method: deep-fried
+    defining: shrimp 50, squid 30
+    usual: surimi 25, mayonnaise 30, rice paper 15, panko coating 40, vegetable oil 20
+    names: { vi: nem hải sản | chả giò hải sản }
+
+  kem xoi:
+    english: ice cream with sticky rice
+    course: dessert
+    defining: ice cream 80, sticky rice 90
+    usual: desiccated coconut 8
+    occasional: peanut
+    names: { vi: kem xôi }

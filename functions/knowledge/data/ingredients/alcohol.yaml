@@ -23,7 +23,7 @@ lager:
   usda: 93101000
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
-  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia | cruzcampo | cusqueña | desperados | coronita, fr: bière blonde, it: birra bionda | birra chiara, de: pils | helles | kellerbier | zwickl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo, cs: ležák | plzeň, ru: лагер | светлое пиво, uk: лагер | світле пиво, bg: светла бира, el: λάγκερ, tr: lager, ar: لاغر, he: לאגר, hi: लागर, th: สิงห์ | ลีโอ, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏, ja: ラガー, ko: 라거 | 카스 | 테라 }
+  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia | cruzcampo | cusqueña | desperados | coronita, fr: bière blonde, it: birra bionda | birra chiara, de: pils | helles | kellerbier | zwickl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo, cs: ležák | plzeň, ru: лагер | светлое пиво, uk: лагер | світле пиво, bg: светла бира, el: λάγκερ, tr: lager, ar: لاغر, he: לאגר, hi: लागर, th: สิงห์ | ลีโอ, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏, ja: ラガー | プレミアムモルツ | プレモル | 金麦 | 一番搾り | 黒ラベル | モルツ | ヱビス | オリオンビール, ko: 라거 | 카스 | 테라 }
 
 light beer:
   is: beer
@@ -60,7 +60,7 @@ non-alcoholic beer:
   per100g: { kcal: 37, protein: 0.2, carb: 8.1, fat: 0.1, fibre: 0, sugar: 8.1, sodium: 13 }
   role: drink
   serving: 330
-  names: { en: alcohol-free beer | zero beer | near beer | o'doul's | athletic brewing | heineken 0 | lucky saint | beck's blue | na beer, es: cerveza sin alcohol, fr: bière sans alcool, it: birra analcolica, de: alkoholfreies bier, pl: piwo bezalkoholowe, cs: nealkoholické pivo | birell, ru: безалкогольное пиво, ja: ノンアルコールビール | ホッピー }
+  names: { en: alcohol-free beer | zero beer | near beer | o'doul's | athletic brewing | heineken 0 | lucky saint | beck's blue | na beer, es: cerveza sin alcohol, fr: bière sans alcool, it: birra analcolica, de: alkoholfreies bier, pl: piwo bezalkoholowe, cs: nealkoholické pivo | birell, ru: безалкогольное пиво, ja: ノンアルコールビール | ホッピー | オールフリー | ドライゼロ }
 
 cider:
   is: alcohol
@@ -284,7 +284,7 @@ sake:
   per100g: { kcal: 134, protein: 0.5, carb: 5, fat: 0, fibre: 0, sugar: 0, sodium: 2, alcohol: 16 }
   tags: [grain]
   serving: 150
-  names: { en: rice wine | nihonshu | junmai | ginjo | daiginjo | nigori | honjozo, de: reiswein, ru: саке, th: สาเก, vi: rượu gạo | rượu nếp | cơm rượu | rượu sake | hèm, zh: 清酒 | 米酒, ja: 日本酒 | 酒 | 地酒 | 冷酒 | 熱燗 | 純米 | 吟醸 | 酒粕 | 大吟醸 | 純米酒 | 本醸造, ko: 사케 | 청주 | 정종 | 청하 | 도쿠리, fr: saké }
+  names: { en: rice wine | nihonshu | junmai | ginjo | daiginjo | nigori | honjozo, de: reiswein, ru: саке, th: สาเก, vi: rượu gạo | rượu nếp | cơm rượu | rượu sake | hèm, zh: 清酒 | 米酒, ja: 日本酒 | 酒 | 地酒 | 冷酒 | 熱燗 | 純米 | 吟醸 | 酒粕 | 大吟醸 | 純米酒 | 本醸造 | 獺祭 | 八海山 | 久保田 | 十四代 | 浦霞 | 田酒 | 黒龍, ko: 사케 | 청주 | 정종 | 청하 | 도쿠리, fr: saké }
 
 plum wine:
   is: alcohol
@@ -343,7 +343,7 @@ rum:
   is: spirits
   usda: 93504000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: white rum | dark rum | spiced rum | bacardi | captain morgan | havana club | rhum | mount gay | myers's | gosling's | sailor jerry | diplomatico | flor de caña | wray and nephew | plantation rum | overproof | cruzan | zacapa | agricole, es: ron, fr: rhum, it: rum, de: rum, pt: rum, nl: rum, sv: mörk rom | ljus rom, pl: rum, cs: rum, ru: ром, uk: ром, bg: ром, el: ρούμι, tr: rom, ar: مشروب الرم, he: רום, hi: रम, th: เหล้ารัม, vi: rượu rum, id: rum, ms: rum, zh: 朗姆酒 | 朗姆 | 兰姆酒, ja: ラム酒, ko: 럼 }
+  names: { en: white rum | dark rum | spiced rum | bacardi | captain morgan | havana club | rhum | mount gay | myers's | gosling's | sailor jerry | diplomatico | flor de caña | wray and nephew | plantation rum | overproof | cruzan | zacapa | agricole, es: ron, fr: rhum, it: rum, de: rum, pt: rum, nl: rum, sv: mörk rom | ljus rom, pl: rum, cs: rum, ru: ром, uk: ром, bg: ром, el: ρούμι, tr: rom, ar: مشروب الرم, he: רום, hi: रम, th: เหล้ารัม | แสงโสม | หงส์ทอง | แม่โขง, vi: rượu rum, id: rum, ms: rum, zh: 朗姆酒 | 朗姆 | 兰姆酒, ja: ラム酒, ko: 럼 }
 
 cachaça:
   is: rum
@@ -369,7 +369,7 @@ bourbon:
   usda: 93502000
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: jack daniel's | jim beam | maker's mark | wild turkey | buffalo trace | tennessee whiskey | bulleit | woodford | woodford reserve | knob creek | four roses | old forester | evan williams | elijah craig | basil hayden | angel's envy | blanton's | eagle rare | jack daniels | makers mark, ru: бурбон, zh: 波本, ja: バーボン }
+  names: { en: jack daniel's | jim beam | maker's mark | wild turkey | buffalo trace | tennessee whiskey | bulleit | woodford | woodford reserve | knob creek | four roses | old forester | evan williams | elijah craig | basil hayden | angel's envy | blanton's | eagle rare | jack daniels | makers mark, ru: бурбон, zh: 波本, ja: バーボン | ジムビーム }
 
 brandy:
   is: spirits
@@ -410,7 +410,7 @@ liqueur:
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   tags: [sugar]
   serving: 40
-  names: { en: chartreuse | bénédictine | drambuie | galliano | midori | chambord | st-germain | maraschino | southern comfort | peach schnapps | pimm's | licor 43 | luxardo | suze | italicus | strega | allspice dram | domaine de canton | pama | ancho reyes | cherry heering | elderflower liqueur | malört | hpnotiq | goldschläger | tuaca, es: licor | pacharán, fr: liqueur, it: liquore | mirto, de: likör, pt: licor | ginjinha, nl: likeur, sv: likör, pl: likier, cs: likér, ru: ликёр | наливка, uk: лікер | наливка, bg: ликьор, el: λικέρ, tr: likör, ar: ليكور, he: ליקר, hi: लिकर, th: ลิเคียว, vi: rượu mùi, id: likeur, ms: likeur, zh: 利口酒, ja: リキュール, ko: 리큐어 }
+  names: { en: chartreuse | bénédictine | drambuie | galliano | midori | chambord | st-germain | maraschino | southern comfort | peach schnapps | pimm's | licor 43 | luxardo | suze | italicus | strega | allspice dram | domaine de canton | pama | ancho reyes | cherry heering | elderflower liqueur | malört | hpnotiq | goldschläger | tuaca, es: licor | pacharán, fr: liqueur, it: liquore | mirto, de: likör, pt: licor | ginjinha, nl: likeur, sv: likör, pl: likier, cs: likér, ru: ликёр | наливка, uk: лікер | наливка, bg: ликьор, el: λικέρ, tr: likör, ar: ليكور, he: ליקר | טובי, hi: लिकर, th: ลิเคียว, vi: rượu mùi, id: likeur, ms: likeur, zh: 利口酒, ja: リキュール, ko: 리큐어 }
 
 orange liqueur:
   is: liqueur

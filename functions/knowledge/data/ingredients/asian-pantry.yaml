@@ -85,7 +85,7 @@ torch ginger:
   nearest: true
   per100g: { kcal: 11, protein: 2.3, carb: 1.3, fat: 0.1, fibre: 0.5, sugar: 0.2, sodium: 41 }
   serving: 8
-  names: { id: kecombrang, ms: bunga kantan }
+  names: { id: kecombrang | honje | kincung, ms: bunga kantan }
 
 butterbur:
   is: vegetable
@@ -107,7 +107,7 @@ ginseng:
   nearest: true
   per100g: { kcal: 72, protein: 1.5, carb: 17.3, fat: 0.2, fibre: 3.3, sugar: 2.9, sodium: 5 }
   serving: 8
-  names: { ru: женьшень, th: โสม, vi: nhân sâm | sâm, zh: 人参 | 花旗参 | 西洋参 | 高丽参, ja: 高麗人参, ko: 인삼 | 수삼 | 홍삼 }
+  names: { ru: женьшень, th: โสม, vi: nhân sâm | sâm, zh: 人参 | 花旗参 | 西洋参 | 高丽参, ja: 高麗人参, ko: 인삼 | 수삼 | 홍삼, ms: tongkat ali | kacip fatimah }
 
 snow fungus:
   is: mushroom
@@ -214,4 +214,4 @@ sea pineapple:
   nearest: true
   per100g: { kcal: 81, protein: 9.5, carb: 5, fat: 2.3, fibre: 0, sugar: 0, sodium: 106 }
   serving: 50
-  names: { ko: 멍게 | 미더덕 | 오만둥이, ja: ほや }
+  names: { ko: 멍게 | 미더덕 | 오만둥이, ja: ほや | ばくらい | 莫久来 }

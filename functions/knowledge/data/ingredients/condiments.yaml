@@ -110,7 +110,7 @@ shrimp paste:
   sometimes: [fish]
   role: seasoning
   serving: 5
-  names: { en: prawn paste | belacan | belachan | blachan | terasi | kapi | bagoong | mam tom | hae ko | petis, es: pasta de gambas | pasta de camarón, fr: pâte de crevettes, it: pasta di gamberetti, de: garnelenpaste, pt: pasta de camarão, nl: trassi | garnalenpasta, pl: pasta krewetkowa, cs: krevetová pasta, ru: креветочная паста, uk: креветкова паста, bg: паста от скариди, el: πάστα γαρίδας, tr: karides ezmesi, ar: معجون الروبيان, he: מחית שרימפס, hi: झींगा पेस्ट, th: กะปิ, vi: mắm tôm | mắm ruốc | mắm tép, id: terasi | petis | trasi | belacan, ms: belacan | petis, zh: 虾酱 | 虾膏 | 马拉盏 | 峇拉煎, ja: シュリンプペースト | カピ, ko: 새우 페이스트 }
+  names: { en: prawn paste | belacan | belachan | blachan | terasi | kapi | bagoong | mam tom | hae ko | petis, es: pasta de gambas | pasta de camarón, fr: pâte de crevettes, it: pasta di gamberetti, de: garnelenpaste, pt: pasta de camarão, nl: trassi | garnalenpasta, pl: pasta krewetkowa, cs: krevetová pasta, ru: креветочная паста, uk: креветкова паста, bg: паста от скариди, el: πάστα γαρίδας, tr: karides ezmesi, ar: معجون الروبيان, he: מחית שרימפס, hi: झींगा पेस्ट, th: กะปิ, vi: mắm tôm | mắm ruốc | mắm tép, id: terasi | petis | trasi | belacan | acan, ms: belacan | petis, zh: 虾酱 | 虾膏 | 马拉盏 | 峇拉煎, ja: シュリンプペースト | カピ, ko: 새우 페이스트 }
 
 salted shrimp:
   is: shrimp
@@ -415,7 +415,7 @@ agar:
   per100g: { kcal: 306, protein: 6.2, carb: 80.9, fat: 0.3, fibre: 7.7, sugar: 3, sodium: 102 }
   role: seasoning
   serving: 2
-  names: { en: agar agar | kanten | carrageenan, th: วุ้น, vi: rau câu, id: agar-agar, ms: agar-agar, zh: 琼脂 | 寒天 | 洋菜, ja: 寒天, ko: 한천 | 우뭇가사리 | 우무묵 | 우묵 | 우무 }
+  names: { en: agar agar | kanten | carrageenan, th: วุ้น, vi: rau câu | xoa xoa | xu xoa | mủ trôm | tuyết yến | nhựa đào, id: agar-agar, ms: agar-agar, zh: 琼脂 | 寒天 | 洋菜, ja: 寒天, ko: 한천 | 우뭇가사리 | 우무묵 | 우묵 | 우무 }
 
 pectin:
   usda: 168821

@@ -17,7 +17,7 @@ milk:
   tags: [lactose]
   role: drink
   serving: 240
-  names: { en: whole milk | cow's milk | cow milk | full cream milk | full fat milk | fresh milk | steamed milk | milk foam | foamed milk | dairy milk | doodh | milky | 2% milk | semi-skim | skim | skimmed | lactaid | cereal milk | microfoam | froth | frothed milk | jersey milk, es: leche, fr: lait, it: latte, de: milch | vollmilch | kuhmilch | milchschaum, pt: leite, nl: melk, sv: mjölk, pl: mleko | mleczny | mlekiem, cs: mléko | mléčný, ru: молоко | молочный, uk: молоко | молочний, bg: мляко | прясно мляко | млечен | млечна, el: γάλα | γάλακτος, tr: süt | sütlü, ar: حليب | ميلك, he: חלב, hi: दूध | मिल्क, th: นม | นมสด | มิลค์, vi: sữa | sữa tươi, id: susu | susu segar | susu murni | susu sapi | susu uht | dancow | ultramilk | indomilk | susu putih | fresh milk, ms: susu | susu segar | susu lembu | susu kotak, zh: 牛奶 | 奶 | 鲜奶 | 牛乳 | 奶香 | 鲜乳 | 厚乳, ja: 牛乳 | ミルク, ko: 우유 | 밀크 | 흰우유 | 멸균우유 }
+  names: { en: whole milk | cow's milk | cow milk | full cream milk | full fat milk | fresh milk | steamed milk | milk foam | foamed milk | dairy milk | doodh | milky | 2% milk | semi-skim | skim | skimmed | lactaid | cereal milk | microfoam | froth | frothed milk | jersey milk, es: leche, fr: lait, it: latte, de: milch | vollmilch | kuhmilch | milchschaum, pt: leite, nl: melk, sv: mjölk, pl: mleko | mleczny | mlekiem, cs: mléko | mléčný, ru: молоко | молочный, uk: молоко | молочний, bg: мляко | прясно мляко | млечен | млечна, el: γάλα | γάλακτος, tr: süt | sütlü, ar: حليب | ميلك, he: חלב, hi: दूध | मिल्क, th: นม | นมสด | มิลค์, vi: sữa | sữa tươi, id: susu | susu segar | susu murni | susu sapi | susu uht | dancow | ultramilk | indomilk | susu putih | fresh milk, ms: susu | susu segar | susu lembu | susu kotak, zh: 牛奶 | 奶 | 鲜奶 | 牛乳 | 奶香 | 鲜乳 | 厚乳, ja: 牛乳 | ミルク | ぎゅうにゅう | みるく, ko: 우유 | 밀크 | 흰우유 | 멸균우유 }
 
 low-fat milk:
   is: milk
@@ -233,7 +233,7 @@ egg yolk:
   per100g: { kcal: 322, protein: 15.9, carb: 3.6, fat: 26.5, fibre: 0, sugar: 0.6, sodium: 48 }
   role: topping
   serving: 18
-  names: { en: yolk | cured yolk, es: yema | yema de huevo, fr: jaune d'œuf, it: tuorlo | tuorlo d'uovo, de: eigelb | dotter | eidotter, pt: gema | gema de ovo, nl: eidooier | eigeel | dooier, sv: äggula, pl: żółtko, cs: žloutek | žloutky, ru: желток | желтком, uk: жовток | жовтком, bg: жълтък, el: κρόκος αυγού, tr: yumurta sarısı, ar: صفار البيض | صفار, he: חלמון, hi: अंडे की जर्दी, th: ไข่แดง, vi: lòng đỏ | lòng đỏ trứng, id: kuning telur, ms: kuning telur, zh: 蛋黄, ja: 卵黄 | 黄身, ko: 노른자 }
+  names: { en: yolk | cured yolk, es: yema | yema de huevo, fr: jaune d'œuf, it: tuorlo | tuorlo d'uovo, de: eigelb | dotter | eidotter, pt: gema | gema de ovo, nl: eidooier | eigeel | dooier, sv: äggula, pl: żółtko, cs: žloutek | žloutky, ru: желток | желтком, uk: жовток | жовтком, bg: жълтък, el: κρόκος αυγού, tr: yumurta sarısı, ar: صفار البيض | صفار, he: חלמון, hi: अंडे की जर्दी, th: ไข่แดง, vi: lòng đỏ | lòng đỏ trứng, id: kuning telur, ms: kuning telur, zh: 蛋黄, ja: 卵黄 | 黄身 | ちょうちん, ko: 노른자 }
 
 egg white:
   is: egg
@@ -256,14 +256,14 @@ quail egg:
   per100g: { kcal: 158, protein: 13.1, carb: 0.4, fat: 11.1, fibre: 0, sugar: 0.4, sodium: 141 }
   role: topping
   serving: 27
-  names: { en: quail's egg | uzura, es: huevo de codorniz, fr: œuf de caille, it: uovo di quaglia | uova di quaglia, de: wachtelei | wachteleier, pt: ovo de codorna | ovo de codorniz, nl: kwartelei | kwarteleitje, sv: vaktelägg, pl: jajko przepiórcze, cs: křepelčí vejce, ru: перепелиное яйцо, uk: перепелине яйце, bg: пъдпъдъчи яйца, el: αυγά ορτυκιού, tr: bıldırcın yumurtası, ar: بيض السمان, he: ביצי שליו, hi: बटेर का अंडा, th: ไข่นกกระทา, vi: trứng cút, id: telur puyuh | telor puyuh | sate puyuh | sate telur puyuh, ms: telur puyuh, zh: 鹌鹑蛋 | 鸽蛋 | 鹑蛋 | 鸟蛋, ja: うずら卵 | うずらの卵 | うずら玉子 | うずら串 | うずら玉 | うずらベーコン, ko: 메추리알 | 알메추리 | 메란 }
+  names: { en: quail's egg | uzura, es: huevo de codorniz, fr: œuf de caille, it: uovo di quaglia | uova di quaglia, de: wachtelei | wachteleier, pt: ovo de codorna | ovo de codorniz, nl: kwartelei | kwarteleitje, sv: vaktelägg, pl: jajko przepiórcze, cs: křepelčí vejce, ru: перепелиное яйцо, uk: перепелине яйце, bg: пъдпъдъчи яйца, el: αυγά ορτυκιού, tr: bıldırcın yumurtası, ar: بيض السمان, he: ביצי שליו, hi: बटेर का अंडा, th: ไข่นกกระทา, vi: trứng cút | trứng cút lộn | cút lộn, id: telur puyuh | telor puyuh | sate puyuh | sate telur puyuh, ms: telur puyuh, zh: 鹌鹑蛋 | 鸽蛋 | 鹑蛋 | 鸟蛋, ja: うずら卵 | うずらの卵 | うずら玉子 | うずら串 | うずら玉 | うずらベーコン, ko: 메추리알 | 알메추리 | 메란 }
 
 duck egg:
   is: egg
   usda: 172189
   per100g: { kcal: 185, protein: 12.8, carb: 1.5, fat: 13.8, fibre: 0, sugar: 0.9, sodium: 146 }
   serving: 70
-  names: { en: goose egg | balut, fr: œuf de cane, de: entenei, th: ไข่เป็ด, vi: trứng vịt | hột vịt | trứng vịt lộn | hột vịt lộn | vịt lộn | trứng lộn | cút lộn | trứng cút lộn, id: telur bebek | telor bebek, ms: telur itik, zh: 鸭蛋 | 鹅蛋, ko: 오리알 }
+  names: { en: goose egg | balut, fr: œuf de cane, de: entenei, th: ไข่เป็ด, vi: trứng vịt | hột vịt | trứng vịt lộn | hột vịt lộn | vịt lộn | trứng lộn, id: telur bebek | telor bebek, ms: telur itik, zh: 鸭蛋 | 鹅蛋, ko: 오리알 }
 
 century egg:
   is: egg

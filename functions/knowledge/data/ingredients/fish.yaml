@@ -7,7 +7,7 @@ fish:
   tags: [fish]
   role: protein
   serving: 150
-  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí, ru: рыба | рыбный | рыбка, uk: риба | рибний, bg: риба | рибен | рибна | рибни | рибено, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 }
+  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí, ru: рыба | рыбный | рыбка, uk: риба | рибний, bg: риба | рибен | рибна | рибни | рибено, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 }
 
 white fish:
   is: fish
@@ -92,14 +92,14 @@ mackerel:
   usda: 175120
   per100g: { kcal: 262, protein: 23.9, carb: 0, fat: 17.8, fibre: 0, sugar: 0, sodium: 83 }
   serving: 130
-  names: { en: saba | bangda | ayala | ayila | godeungeo | godeungo, es: caballa | verdel | macarela, fr: maquereau, it: sgombro, de: makrele | makrelen | steckerlfisch, pt: cavala, nl: makreel, sv: makrill, pl: makrela, cs: makrela, ru: скумбрия | макрель, uk: скумбрія, bg: скумрия, el: σκουμπρί | κολιός, tr: uskumru | kolyoz | çiroz, ar: ماكريل | إسقمري, he: מקרל, hi: बांगड़ा | मैकेरल, th: ปลาทู | ปลาซาบะ | ซาบะ, vi: cá saba | cá bạc má | saba | cá sapa, id: kembung | makarel | peda | ikan peda | ikan salem, ms: kembung, zh: 鲭鱼 | 青花鱼 | 鲐鱼 | 鲭, ja: 鯖 | さば | サバ | 縞ほっけ | とろさば | 塩さば, ko: 고등어 | 자반고등어 | 간고등어 | 고갈비 | 자반 }
+  names: { en: saba | bangda | ayala | ayila | godeungeo | godeungo, es: caballa | verdel | macarela, fr: maquereau, it: sgombro, de: makrele | makrelen | steckerlfisch, pt: cavala, nl: makreel, sv: makrill, pl: makrela, cs: makrela, ru: скумбрия | макрель, uk: скумбрія, bg: скумрия, el: σκουμπρί | κολιός, tr: uskumru | kolyoz | çiroz, ar: ماكريل | إسقمري, he: מקרל, hi: बांगड़ा | मैकेरल, th: ปลาทู | ปลาซาบะ | ซาบะ, vi: cá saba | cá bạc má | saba | cá sapa, id: kembung | makarel | peda | ikan peda | ikan salem | gembung | ikan gembung | cue | cuwe, ms: kembung, zh: 鲭鱼 | 青花鱼 | 鲐鱼 | 鲭, ja: 鯖 | さば | サバ | 縞ほっけ | とろさば | 塩さば, ko: 고등어 | 자반고등어 | 간고등어 | 고갈비 | 자반 }
 
 horse mackerel:
   is: fish
   usda: 171994
   per100g: { kcal: 201, protein: 25.7, carb: 0, fat: 10.1, fibre: 0, sugar: 0, sodium: 110 }
   serving: 120
-  names: { en: jack mackerel | scad | trevally | shima aji | galunggong | aji mackerel, es: jurel | chicharro, fr: chinchard, it: sugarello, de: stöcker, pt: carapau | jaquinzinhos, nl: horsmakreel, sv: taggmakrill, pl: ostrobok, cs: kranas, ru: ставрида, uk: ставрида, bg: сафрид, el: σαφρίδι, tr: istavrit, ar: شاخورة, th: ปลาสีกุน, vi: cá nục, id: ikan kuwe | ikan layang | selar, ms: cencaru | selar, zh: 竹荚鱼, ja: 鯵 | アジ | シマアジ | 鰺 | あじ | しまあじ | 縞鯵 | 関あじ | 真あじ, ko: 전갱이 }
+  names: { en: jack mackerel | scad | trevally | shima aji | galunggong | aji mackerel, es: jurel | chicharro, fr: chinchard, it: sugarello, de: stöcker, pt: carapau | jaquinzinhos, nl: horsmakreel, sv: taggmakrill, pl: ostrobok, cs: kranas, ru: ставрида, uk: ставрида, bg: сафрид, el: σαφρίδι, tr: istavrit, ar: شاخورة, th: ปลาสีกุน, vi: cá nục, id: ikan kuwe | ikan layang | selar, ms: cencaru | selar | basung | ikan basung | ikan selayang, zh: 竹荚鱼, ja: 鯵 | アジ | シマアジ | 鰺 | あじ | しまあじ | 縞鯵 | 関あじ | 真あじ, ko: 전갱이 }
 
 spanish mackerel:
   is: fish
@@ -112,7 +112,7 @@ sardine:
   usda: 26139180
   per100g: { kcal: 208, protein: 24.6, carb: 0, fat: 11.5, fibre: 0, sugar: 0, sodium: 307 }
   serving: 100
-  names: { en: pilchard | iwashi, es: sardina | sardinilla, fr: sardine, it: sarda | sarde | sardine, de: sardine | sardinen, pt: sardinha | petinga, nl: sardine | sardientjes, sv: sardin | sardiner, pl: sardynka | sardynki, cs: sardinka | sardinky, ru: сардина | иваси, uk: сардина, bg: сардина, el: σαρδέλα | σαρδέλες, tr: sardalya, ar: سردين, he: סרדין | סרדינים, hi: सार्डिन, th: ปลาซาร์ดีน | ปลากระป๋อง, vi: cá mòi, id: sarden, ms: sardin, zh: 沙丁鱼, ja: 鰯 | いわし | イワシ | サーディン, ko: 정어리 }
+  names: { en: pilchard | iwashi, es: sardina | sardinilla, fr: sardine, it: sarda | sarde | sardine, de: sardine | sardinen, pt: sardinha | petinga, nl: sardine | sardientjes, sv: sardin | sardiner, pl: sardynka | sardynki, cs: sardinka | sardinky, ru: сардина | иваси, uk: сардина, bg: сардина, el: σαρδέλα | σαρδέλες, tr: sardalya, ar: سردين, he: סרדין | סרדינים, hi: सार्डिन, th: ปลาซาร์ดีน | ปลากระป๋อง, vi: cá mòi, id: sarden | dencis | lemuru, ms: sardin, zh: 沙丁鱼, ja: 鰯 | いわし | イワシ | サーディン, ko: 정어리 }
 
 anchovy:
   is: fish
@@ -120,21 +120,21 @@ anchovy:
   per100g: { kcal: 210, protein: 28.9, carb: 0, fat: 9.7, fibre: 0, sugar: 0, sodium: 3668 }
   role: topping
   serving: 15
-  names: { en: anchovies | anchovy fillet | anchovy paste | white anchovy | alici | gentleman's relish | nethili | natholi | boquerones | acciughe | cantabrian anchovy | ortiz anchovy | anchoa | patum peperium, es: anchoa | anchoas | boquerón | boquerones, fr: anchois, it: acciuga | acciughe | alici | sardoni | cetarese | alla cetarese | pasta d'acciughe | pasta di acciughe, de: sardelle | sardellen | anchovis, pt: anchova | biqueirão | aliche | manjuba, nl: ansjovis, sv: ansjovis | sardeller, pl: anchois | sardela, cs: ančovičky | sardel, ru: анчоус | хамса, uk: анчоус | хамса, bg: аншоа | хамсия, el: αντζούγια | αντσούγια | γαύρος | γάβρος, tr: hamsi | ançüez, ar: أنشوجة | أنشوفة, he: אנשובי, hi: एंकोवी, th: แอนโชวี่ | ปลากะตัก, vi: cá cơm, id: ansovi, ms: ikan ansovi, zh: 凤尾鱼 | 鳀鱼 | 银鱼柳, ja: アンチョビ, ko: 앤초비 | 안초비 | 엔초비 | 디포리 }
+  names: { en: anchovies | anchovy fillet | anchovy paste | white anchovy | alici | gentleman's relish | nethili | natholi | boquerones | acciughe | cantabrian anchovy | ortiz anchovy | anchoa | patum peperium, es: anchoa | anchoas | boquerón | boquerones, fr: anchois, it: acciuga | acciughe | alici | sardoni | cetarese | alla cetarese | pasta d'acciughe | pasta di acciughe, de: sardelle | sardellen | anchovis, pt: anchova | biqueirão | aliche | manjuba, nl: ansjovis, sv: ansjovis | sardeller, pl: anchois | sardela, cs: ančovičky | sardel, ru: анчоус | хамса, uk: анчоус | хамса, bg: аншоа | хамсия, el: αντζούγια | αντσούγια | γαύρος | γάβρος, tr: hamsi | ançüez, ar: أنشوجة | أنشوفة, he: אנשובי, hi: एंकोवी, th: แอนโชวี่ | ปลากะตัก, vi: cá cơm, id: ansovi, ms: ikan ansovi, zh: 凤尾鱼 | 鳀鱼 | 银鱼柳, ja: アンチョビ | カタクチイワシ, ko: 앤초비 | 안초비 | 엔초비 | 디포리 }
 
 dried anchovy:
   is: anchovy
   usda: 167654
   nearest: true
   per100g: { kcal: 386, protein: 56.2, carb: 0, fat: 17.9, fibre: 0, sugar: 0, sodium: 420 }
-  names: { en: ikan bilis | niboshi | myeolchi | dilis | iriko, id: teri | ikan teri | teri medan | teri nasi, ms: ikan bilis | bilis | ikan bilis goreng | pusu, zh: 小鱼干 | 江鱼仔 | 丁香鱼 | 丁香小鱼, ja: 煮干し | 煮干 | いりこ | にぼし, ko: 멸치 | 잔멸치 | 지리멸 | 지리멸치 | 세멸 | 중멸치 | 볶음멸치 | 실치 }
+  names: { en: ikan bilis | niboshi | myeolchi | dilis | iriko, id: teri | ikan teri | teri medan | teri nasi | jengki | teri jengki, ms: ikan bilis | bilis | ikan bilis goreng | pusu, zh: 小鱼干 | 江鱼仔 | 丁香鱼 | 丁香小鱼, ja: 煮干し | 煮干 | いりこ | にぼし, ko: 멸치 | 잔멸치 | 지리멸 | 지리멸치 | 세멸 | 중멸치 | 볶음멸치 | 실치 }
 
 herring:
   is: fish
   usda: 175117
   per100g: { kcal: 203, protein: 23, carb: 0, fat: 11.6, fibre: 0, sugar: 0, sodium: 115 }
   serving: 100
-  names: { en: matjes | rollmop | pickled herring | nishin | kohada | sild, es: arenque, fr: hareng, it: aringa | aringhe, de: hering | matjes | rollmops | bismarckhering, pt: arenque, nl: haring | maatjes | hollandse nieuwe | panharing, sv: sill | strömming | matjessill | matjesill, pl: śledź | śledzie | śledzia | śledziowy | śledzik | matias | rolmopsy | rolmops, cs: sleď | sledě | matjes | zavináč | matesy | mates | matjesy, ru: сельдь | селёдка | селёдочка | салака, uk: оселедець | оселедця | оселедцем, bg: херинга | карагьоз, el: ρέγγα | ρέγκα, tr: ringa, ar: رنجة, he: הרינג | דג מלוח | מטיאס, hi: हेरिंग, th: ปลาเฮอริ่ง, vi: cá trích | trích ép trứng | cá trích ép trứng, id: ikan haring, ms: ikan hering, zh: 鲱鱼, ja: にしん | ニシン | 鰊 | こはだ | コハダ | 小肌 | かずのこ | 子持ち昆布 | ままかり, ko: 청어 | 전어 | 과메기 | 밴댕이 }
+  names: { en: matjes | rollmop | pickled herring | nishin | kohada | sild, es: arenque, fr: hareng, it: aringa | aringhe, de: hering | matjes | rollmops | bismarckhering, pt: arenque, nl: haring | maatjes | hollandse nieuwe | panharing, sv: sill | strömming | matjessill | matjesill, pl: śledź | śledzie | śledzia | śledziowy | śledzik | matias | rolmopsy | rolmops, cs: sleď | sledě | matjes | zavináč | matesy | mates | matjesy, ru: сельдь | селёдка | селёдочка | салака, uk: оселедець | оселедця | оселедцем, bg: херинга | карагьоз, el: ρέγγα | ρέγκα, tr: ringa, ar: رنجة, he: הרינג | דג מלוח | מטיאס, hi: हेरिंग, th: ปลาเฮอริ่ง, vi: cá trích | trích ép trứng | cá trích ép trứng, id: ikan haring, ms: ikan hering, zh: 鲱鱼, ja: にしん | ニシン | 鰊 | こはだ | コハダ | 小肌 | かずのこ | 子持ち昆布 | ままかり | コノシロ, ko: 청어 | 전어 | 과메기 | 밴댕이 }
 
 kipper:
   is: herring
@@ -178,7 +178,7 @@ cod:
   usda: 171956
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 78 }
   serving: 170
-  names: { en: codfish | atlantic cod | pacific cod | scrod | skrei | cod loin | cod fillet, es: bacalao | skrei, fr: cabillaud | skrei, it: merluzzo, de: kabeljau | dorsch, pt: bacalhau fresco, nl: kabeljauw, sv: torsk, pl: dorsz, cs: treska | tresčí | tresky, ru: треска | тресковый | печень трески, uk: тріска, bg: треска, el: μπακαλιάρος | μπακαλιάρο | βακαλάος, tr: morina, ar: سمك القد, he: בקלה | דג קוד, hi: कॉड, th: ปลาค็อด, vi: cá tuyết, id: ikan kod, ms: ikan kod, zh: 鳕鱼 | 鳕, ja: 鱈 | タラ | 真鱈 | たら, ko: 대구 | 대구살 }
+  names: { en: codfish | atlantic cod | pacific cod | scrod | skrei | cod loin | cod fillet, es: bacalao | skrei, fr: cabillaud | skrei, it: merluzzo, de: kabeljau | dorsch, pt: bacalhau fresco, nl: kabeljauw, sv: torsk, pl: dorsz, cs: treska | tresčí | tresky, ru: треска | тресковый | печень трески, uk: тріска, bg: треска, el: μπακαλιάρος | μπακαλιάρο | βακαλάος, tr: morina, ar: سمك القد, he: בקלה | דג קוד, hi: कॉड, th: ปลาค็อด, vi: cá tuyết, id: ikan kod, ms: ikan kod, zh: 鳕鱼 | 鳕, ja: 鱈 | タラ | 真鱈 | たら | こまい | 氷下魚, ko: 대구 | 대구살 }
 
 salt cod:
   is: cod
@@ -233,7 +233,7 @@ reef fish:
   usda: 173699
   nearest: true
   per100g: { kcal: 128, protein: 26.3, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 57 }
-  names: { en: parrotfish | triggerfish | hogfish | sheepshead | rabbitfish | wrasse | tautog | blackfish | tripletail | leatherjacket | tarakihi | blue eye trevalla | isaki | grunt | margate | amberjack collar | spot fish | porgie | pinfish | sea mullet | cabezon | opaleye | greenling | barrelfish | rosefish | almaco | uku | ulua | hebi | nairagi | shutome | moonfish | escolar belly | cusk eel | garrick | kob | john dory cheeks | morwong | nannygai | luderick | warehou, es: pez loro | vieja | chita | pejesapo, it: aguglia, pt: peixe-porco | namorado, ru: вомер, el: σκάρος, ar: صافي | حريد | سيجان | شعور | جش | فسكر | مرجان | فريدي | بياض, id: baronang | kakatua | ekor kuning | kuwe | roa | kue lilin | ayam ayam | kerapu macan | kaneke | sukang | katamba, zh: 剥皮鱼 | 耗儿鱼 | 泥猛 | 青衣 | 苏眉 | 九肚鱼 | 池鱼 | 沙尖 | 虾虎鱼 | 马面鱼 | 龙头鱼 | 午仔鱼 | 沙尖鱼 | 红衫鱼, ja: カワハギ | グルクン | いさき | イサキ | うつぼ | ウツボ | めひかり | メヒカリ | はたはた | ハタハタ | かわはぎ | ほうぼう | とびうお | にぎす | めごち | はぜ, ko: 쥐치 | 곰치 | 물메기 | 양미리 | 임연수어 | 이면수 | 놀래미, vi: cá dìa | cá bò | cá bò da | cá bò hòm | cá đục | cá khoai | cá mó | cá nâu | cá sơn | cá nhồng | cá chỉ vàng | cá mai | cá chuồn | cá bè | cá sòng | cá nhái | cá gáy | cá tà ma | cá đổng | cá chìa vôi | cá ngân, ms: ikan sebelah laut | selayang | gelama | duri | mayong | parang | ikan parang | tamban | talang | pelaling | ikan jenahak, th: ปลาทราย | ปลาสำลี | ปลาสาก, tr: eşkina | granyöz | sarpa }
+  names: { en: parrotfish | triggerfish | hogfish | sheepshead | rabbitfish | wrasse | tautog | blackfish | tripletail | leatherjacket | tarakihi | blue eye trevalla | isaki | grunt | margate | amberjack collar | spot fish | porgie | pinfish | sea mullet | cabezon | opaleye | greenling | barrelfish | rosefish | almaco | uku | ulua | hebi | nairagi | shutome | moonfish | escolar belly | cusk eel | garrick | kob | john dory cheeks | morwong | nannygai | luderick | warehou, es: pez loro | vieja | chita | pejesapo, it: aguglia, pt: peixe-porco | namorado, ru: вомер, el: σκάρος, ar: صافي | حريد | سيجان | شعور | جش | فسكر | مرجان | فريدي | بياض, id: baronang | kakatua | ekor kuning | kuwe | roa | kue lilin | ayam ayam | kerapu macan | kaneke | sukang | katamba, zh: 剥皮鱼 | 耗儿鱼 | 泥猛 | 青衣 | 苏眉 | 九肚鱼 | 池鱼 | 沙尖 | 虾虎鱼 | 马面鱼 | 龙头鱼 | 午仔鱼 | 沙尖鱼 | 红衫鱼, ja: カワハギ | グルクン | いさき | イサキ | うつぼ | ウツボ | めひかり | メヒカリ | はたはた | ハタハタ | かわはぎ | ほうぼう | とびうお | にぎす | めごち | はぜ, ko: 쥐치 | 곰치 | 물메기 | 양미리 | 임연수어 | 이면수 | 놀래미, vi: cá dìa | cá bò | cá bò da | cá bò hòm | cá đục | cá khoai | cá mó | cá nâu | cá sơn | cá nhồng | cá chỉ vàng | cá mai | cá chuồn | cá bè | cá sòng | cá nhái | cá gáy | cá tà ma | cá đổng | cá chìa vôi | cá ngân | cá sơn gà | cá tắc kè | cá kình | cá bã trầu | cá lạt | cá chẻm, ms: ikan sebelah laut | selayang | gelama | duri | mayong | parang | ikan parang | tamban | talang | pelaling | ikan jenahak, th: ปลาทราย | ปลาสำลี | ปลาสาก, tr: eşkina | granyöz | sarpa }
 
 hoki:
   is: white fish
@@ -469,7 +469,7 @@ catfish:
   usda: 175166
   per100g: { kcal: 144, protein: 18.4, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 119 }
   tags: [scaleless]
-  names: { en: cat fish | wels, es: bagre | pez gato | surubí, fr: poisson-chat | silure, it: pesce gatto, de: wels | waller, pt: bagre | surubim, nl: meerval, sv: malfisk | clarias, pl: sum | suma, cs: sumec | sumeček | sumce, ru: сом | сома, uk: сом | сома, bg: сом, el: γατόψαρο, tr: yayın balığı, ar: قرموط | سلور, he: שפמנון, hi: कैटफ़िश | मांगुर, th: ปลาดุก | ปลาคัง, vi: cá trê | cá lăng, id: lele, ms: keli | ikan keli, zh: 鲶鱼 | 鲇鱼 | 江团 | 黄辣丁 | 鮰鱼 | 鲶 | 嘎鱼 | 嘎牙子, ja: なまず | ナマズ, ko: 메기, zh-Hant: 鯰魚 }
+  names: { en: cat fish | wels, es: bagre | pez gato | surubí, fr: poisson-chat | silure, it: pesce gatto, de: wels | waller, pt: bagre | surubim, nl: meerval, sv: malfisk | clarias, pl: sum | suma, cs: sumec | sumeček | sumce, ru: сом | сома, uk: сом | сома, bg: сом, el: γατόψαρο, tr: yayın balığı, ar: قرموط | سلور, he: שפמנון, hi: कैटफ़िश | मांगुर, th: ปลาดุก | ปลาคัง, vi: cá trê | cá lăng, id: lele | manyung | sembilang | lais, ms: keli | ikan keli, zh: 鲶鱼 | 鲇鱼 | 江团 | 黄辣丁 | 鮰鱼 | 鲶 | 嘎鱼 | 嘎牙子, ja: なまず | ナマズ, ko: 메기, zh-Hant: 鯰魚 }
 
 basa:
   is: catfish
@@ -483,14 +483,14 @@ carp:
   usda: 174185
   per100g: { kcal: 162, protein: 22.9, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 63 }
   serving: 180
-  names: { en: grass carp | crucian carp | rohu | katla | tench, es: carpa, fr: carpe, it: carpa, de: karpfen | schleie, pt: carpa, nl: karper, sv: karp, pl: karp | karpia | karaś, cs: kapr | kapří, ru: карп | карась | сазан | толстолобик, uk: короп | карась | товстолоб, bg: шаран | толстолоб | каракуда, el: κυπρίνος | γριβάδι, tr: sazan, ar: شبوط | مبروك سمك, he: קרפיון, hi: रोहू | कतला, th: ปลาไน | ปลาตะเพียน, vi: cá chép | cá trắm, id: ikan mas, ms: ikan kap, zh: 鲤鱼 | 草鱼 | 鲫鱼 | 鲩鱼 | 鲢鱼 | 鳙鱼 | 鲮鱼 | 武昌鱼 | 鲫 | 鲤 | 鲢 | 鲩 | 划水 | 岩鲤, ja: 鯉, ko: 잉어 | 붕어 | 향어 }
+  names: { en: grass carp | crucian carp | rohu | katla | tench, es: carpa, fr: carpe, it: carpa, de: karpfen | schleie, pt: carpa, nl: karper, sv: karp, pl: karp | karpia | karaś, cs: kapr | kapří, ru: карп | карась | сазан | толстолобик, uk: короп | карась | товстолоб, bg: шаран | толстолоб | каракуда, el: κυπρίνος | γριβάδι, tr: sazan, ar: شبوط | مبروك سمك, he: קרפיון, hi: रोहू | कतला, th: ปลาไน | ปลาตะเพียน, vi: cá chép | cá trắm, id: ikan mas, ms: ikan kap, zh: 鲤鱼 | 草鱼 | 鲫鱼 | 鲩鱼 | 鲢鱼 | 鳙鱼 | 鲮鱼 | 武昌鱼 | 鲫 | 鲤 | 鲢 | 鲩 | 划水 | 岩鲤, ja: 鯉 | フナ | 鮒, ko: 잉어 | 붕어 | 향어 }
 
 freshwater fish:
   is: fish
   usda: 174185
   nearest: true
   per100g: { kcal: 162, protein: 22.9, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 63 }
-  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará, pl: lin | płoć, cs: amur | lín, ru: плотва | речная рыба | чир | пелядь, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼, ja: いわな | 山女, bg: бял амур, sv: lake | harr | braxen }
+  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará, pl: lin | płoć, cs: amur | lín, ru: плотва | речная рыба | чир | пелядь, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ, bg: бял амур, sv: lake | harr | braxen }
 
 perch:
   is: fish
@@ -564,7 +564,7 @@ skate:
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   tags: [scaleless]
   serving: 170
-  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица, el: σαλάχι | βάτος, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 }
+  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица, el: σαλάχι | βάτος, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리, ja: ガンギエイ | かすべ }
 
 shark:
   is: fish
@@ -627,7 +627,7 @@ tobiko:
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   sometimes: [soy, gluten]
   serving: 10
-  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו, th: ไข่กุ้ง, zh: 飞鱼籽 | 飞鱼子 | 蟹籽 | 蟹子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes }
+  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו, th: ไข่กุ้ง, zh: 飞鱼籽 | 飞鱼子 | 蟹籽 | 蟹子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn | trứng cua | trứng tôm, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes }
 
 cod roe:
   is: fish roe

@@ -14,7 +14,7 @@ dried fruit:
   usually: [sulphites]
   tags: [fodmap]
   serving: 25
-  names: { es: fruta deshidratada, de: trockenfrüchte | dörrobst | backobst, pl: suszone owoce, cs: sušené ovoce, ru: сухофрукты, uk: сухофрукти, bg: сушени плодове, tr: kuru meyve, zh: 果干 | 果脯, ja: ドライフルーツ, ko: 건과일, nl: gedroogd fruit | zuidvruchten | tutti frutti }
+  names: { es: fruta deshidratada, de: trockenfrüchte | dörrobst | backobst, pl: suszone owoce, cs: sušené ovoce, ru: сухофрукты, uk: сухофрукти, bg: сушени плодове, tr: kuru meyve | pestil | pestili, zh: 果干 | 果脯, ja: ドライフルーツ, ko: 건과일, nl: gedroogd fruit | zuidvruchten | tutti frutti }
 
 candied fruit:
   is: fruit
@@ -23,7 +23,7 @@ candied fruit:
   sometimes: [sulphites]
   tags: [sugar]
   serving: 15
-  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯 }
+  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, hi: पेठा }
 
 berry:
   is: fruit
@@ -37,7 +37,7 @@ tropical fruit:
   usda: 63100100
   nearest: true
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: exotic fruit | snake fruit | salak | langsat | ambarella | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด, vi: cóc | vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kedondong | kolang-kaling | duku | terong belanda | timun suri, ms: kedondong | ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일 }
+  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일 }
 
 citrus:
   is: fruit
@@ -52,7 +52,7 @@ apple:
   usda: 171688
   per100g: { kcal: 52, protein: 0.3, carb: 13.8, fat: 0.2, fibre: 2.4, sugar: 10.4, sodium: 1 }
   tags: [fodmap]
-  names: { en: green apple | granny smith | bramley | fuji apple | honeycrisp | crab apple | crabapple | apple butter | pink lady | gala apple | braeburn | cox apple | mcintosh | pippin | gravenstein | winesap | jonagold | mutsu | russet apple | golden delicious | red delicious | cosmic crisp | arkansas black | apple slices | apple wedges | apple chips | pomme verte, es: manzana, fr: pomme, it: mela | mele, de: apfel | äpfel, pt: maçã, nl: appel | appeltjes, sv: äpple | äppel, pl: jabłko | jabłka | jabłkowy, cs: jablko | jablečný | jablka, ru: яблоко | яблочный | яблоки, uk: яблуко | яблучний, bg: ябълка | ябълков, el: μήλο | μήλου, tr: elma | elmalı, ar: تفاح, he: תפוח | תפוחים | תפוח עץ, hi: सेब | एप्पल, th: แอปเปิ้ล | แอปเปิล, vi: táo, id: apel, ms: epal, zh: 苹果, ja: りんご | リンゴ | 林檎 | アップル, ko: 사과 | 애플 | 꿀사과 | 아오리사과 | 아오리 | 부사 }
+  names: { en: green apple | granny smith | bramley | fuji apple | honeycrisp | crab apple | crabapple | apple butter | pink lady | gala apple | braeburn | cox apple | mcintosh | pippin | gravenstein | winesap | jonagold | mutsu | russet apple | golden delicious | red delicious | cosmic crisp | arkansas black | apple slices | apple wedges | apple chips | pomme verte, es: manzana, fr: pomme, it: mela | mele, de: apfel | äpfel, pt: maçã, nl: appel | appeltjes, sv: äpple | äppel, pl: jabłko | jabłka | jabłkowy, cs: jablko | jablečný | jablka, ru: яблоко | яблочный | яблоки, uk: яблуко | яблучний, bg: ябълка | ябълков, el: μήλο | μήλου, tr: elma | elmalı, ar: تفاح, he: תפוח | תפוחים | תפוח עץ, hi: सेब | एप्पल | ऐपल, th: แอปเปิ้ล | แอปเปิล, vi: táo, id: apel, ms: epal, zh: 苹果, ja: りんご | リンゴ | 林檎 | アップル, ko: 사과 | 애플 | 꿀사과 | 아오리사과 | 아오리 | 부사 }
 
 pear:
   is: fruit
@@ -110,7 +110,7 @@ plum:
   per100g: { kcal: 46, protein: 0.7, carb: 11.4, fat: 0.3, fibre: 1.4, sugar: 9.9, sodium: 0 }
   tags: [fodmap]
   serving: 60
-  names: { en: damson | greengage | mirabelle | sloe | pluot | aprium | davidson plum | kakadu plum | santa rosa plum | victoria plum | plumcot | beach plum, es: ciruela, fr: prune | mirabelle | quetsche | reine-claude, it: prugna | susina, de: pflaume | zwetschge | zwetschke | pflaumen, pt: ameixa, nl: pruim | pruimen, sv: plommon, pl: śliwka | śliwkowy, cs: švestka | švestkový, ru: слива | сливовый | алыча, uk: слива | сливовий, bg: слива | сливи, el: δαμάσκηνο, tr: erik, ar: برقوق, he: שזיף | שזיפים, hi: आलूबुखारा, th: พลัม, vi: mận, id: prem, ms: plum, zh: 李子 | 梅子 | 布冧 | 青梅 | 梅, ja: プラム | すもも, ko: 자두 | 매실 }
+  names: { en: damson | greengage | mirabelle | sloe | pluot | aprium | davidson plum | kakadu plum | santa rosa plum | victoria plum | plumcot | beach plum, es: ciruela, fr: prune | mirabelle | quetsche | reine-claude, it: prugna | susina, de: pflaume | zwetschge | zwetschke | pflaumen, pt: ameixa, nl: pruim | pruimen, sv: plommon, pl: śliwka | śliwkowy, cs: švestka | švestkový, ru: слива | сливовый | алыча, uk: слива | сливовий, bg: слива | сливи, el: δαμάσκηνο, tr: erik | mürdüm | mürdüm eriği, ar: برقوق, he: שזיף | שזיפים, hi: आलूबुखारा, th: พลัม, vi: mận, id: prem, ms: plum, zh: 李子 | 梅子 | 布冧 | 青梅 | 梅, ja: プラム | すもも, ko: 자두 | 매실 }
 
 prune:
   is: plum
@@ -187,7 +187,7 @@ blueberry:
   usda: 171711
   per100g: { kcal: 57, protein: 0.7, carb: 14.5, fat: 0.3, fibre: 2.4, sugar: 10, sodium: 1 }
   serving: 45
-  names: { en: blueberries | bilberry | huckleberry, es: arándano | arándanos | mora azul, fr: myrtille | bleuet, it: mirtillo | mirtilli, de: heidelbeere | blaubeere | heidelbeer | blaubeer, pt: mirtilo, nl: bosbes | blauwe bessen | bosbessen, sv: blåbär, pl: borówka | jagody | jagodowy, cs: borůvka | borůvkový, ru: черника | голубика | черничный, uk: чорниця | лохина, bg: боровинка | боровинки, el: μύρτιλο, tr: yaban mersini, ar: توت أزرق | بلوبيري, he: אוכמניות, hi: ब्लूबेरी, th: บลูเบอร์รี่, vi: việt quất, id: bluberi, ms: beri biru, zh: 蓝莓, ja: ブルーベリー, ko: 블루베리 }
+  names: { en: blueberries | bilberry | huckleberry, es: arándano | arándanos | mora azul, fr: myrtille | bleuet, it: mirtillo | mirtilli, de: heidelbeere | blaubeere | heidelbeer | blaubeer, pt: mirtilo, nl: bosbes | blauwe bessen | bosbessen, sv: blåbär, pl: borówka | jagody | jagodowy, cs: borůvka | borůvkový, ru: черника | голубика | черничный, uk: чорниця | лохина, bg: боровинка | боровинки, el: μύρτιλο, tr: yaban mersini | yaban mersinli, ar: توت أزرق | بلوبيري, he: אוכמניות, hi: ब्लूबेरी, th: บลูเบอร์รี่, vi: việt quất, id: bluberi, ms: beri biru, zh: 蓝莓, ja: ブルーベリー, ko: 블루베리 }
 
 blackberry:
   is: berry
@@ -435,7 +435,7 @@ mango:
   usda: 169910
   per100g: { kcal: 60, protein: 0.8, carb: 15, fat: 0.4, fibre: 1.6, sugar: 13.7, sodium: 1 }
   tags: [fodmap]
-  names: { en: mangoes | alphonso | aam, es: mango, fr: mangue, it: mango, de: mango, pt: manga, nl: mango, sv: mango, pl: mango, cs: mango | mangový, ru: манго | манговый, uk: манго, bg: манго, el: μάνγκο, tr: mango, ar: مانجو | مانجا | مانغو, he: מנגו, hi: आम | मैंगो | आमरस, th: มะม่วง, vi: xoài, id: mangga, ms: mangga | mempelam, zh: 芒果 | 芒, ja: マンゴー, ko: 망고 | 애플망고 }
+  names: { en: mangoes | alphonso | aam, es: mango, fr: mangue, it: mango, de: mango, pt: manga, nl: mango, sv: mango, pl: mango, cs: mango | mangový, ru: манго | манговый, uk: манго, bg: манго, el: μάνγκο, tr: mango, ar: مانجو | مانجا | مانغو, he: מנגו, hi: आम | मैंगो | आमरस, th: มะม่วง, vi: xoài | xoài keo | xoài cát | xoài non, id: mangga, ms: mangga | mempelam, zh: 芒果 | 芒, ja: マンゴー, ko: 망고 | 애플망고 }
 
 green mango:
   is: mango
@@ -470,7 +470,7 @@ guava:
   usda: 173044
   per100g: { kcal: 68, protein: 2.6, carb: 14.3, fat: 1, fibre: 5.4, sugar: 8.9, sodium: 2 }
   serving: 60
-  names: { en: guayaba | feijoa, es: guayaba, fr: goyave, it: guava, de: guave, pt: goiaba, nl: guave, sv: guava, pl: gujawa, cs: kvajáva, ru: гуава | фейхоа, uk: гуава, bg: гуава, el: γκουάβα, tr: guava, ar: جوافة, he: גויאבה, hi: अमरूद, th: ฝรั่งสด | น้ำฝรั่ง, vi: ổi, id: jambu, ms: jambu, zh: 番石榴 | 芭乐, ja: グアバ, ko: 구아바 }
+  names: { en: guayaba | feijoa | amrood, es: guayaba, fr: goyave, it: guava, de: guave, pt: goiaba, nl: guave, sv: guava, pl: gujawa, cs: kvajáva, ru: гуава | фейхоа, uk: гуава, bg: гуава, el: γκουάβα, tr: guava, ar: جوافة, he: גויאבה, hi: अमरूद, th: ฝรั่งสด | น้ำฝรั่ง, vi: ổi, id: jambu, ms: jambu, zh: 番石榴 | 芭乐, ja: グアバ, ko: 구아바 }
 
 kiwi:
   is: fruit
@@ -530,7 +530,7 @@ persimmon:
   per100g: { kcal: 70, protein: 0.6, carb: 18.6, fat: 0.2, fibre: 3.6, sugar: 12.5, sodium: 1 }
   tags: [fodmap]
   serving: 70
-  names: { en: sharon fruit, es: caqui, it: cachi, de: kaki, pt: caqui | dióspiro, ru: хурма, zh: 柿子 | 柿, ja: 柿, ko: 단감 | 홍시 | 곶감 | 감 | 연시, vi: quả hồng | hồng giòn }
+  names: { en: sharon fruit, es: caqui, it: cachi, de: kaki, pt: caqui | dióspiro, ru: хурма, zh: 柿子 | 柿, ja: 柿, ko: 단감 | 홍시 | 곶감 | 감 | 연시, vi: quả hồng | hồng giòn, tr: cennet hurması | trabzon hurması }
 
 lychee:
   is: fruit
@@ -581,7 +581,7 @@ breadfruit:
   tags: [starchy]
   role: starch
   serving: 120
-  names: { en: ulu | bread fruit, es: fruta de pan, fr: fruit à pain, de: brotfrucht, id: sukun, ms: sukun, zh: 面包果, vi: sa kê | sakê, pt: fruta-pão }
+  names: { en: ulu | bread fruit, es: fruta de pan, fr: fruit à pain, de: brotfrucht, id: sukun | kluwih | keluwih, ms: sukun, zh: 面包果, vi: sa kê | sakê, pt: fruta-pão }
 
 dragon fruit:
   is: fruit
@@ -601,7 +601,7 @@ star fruit:
   usda: 171715
   per100g: { kcal: 31, protein: 1, carb: 6.7, fat: 0.3, fibre: 2.8, sugar: 4, sodium: 2 }
   serving: 50
-  names: { en: starfruit | carambola, th: มะเฟือง, vi: khế, id: belimbing, ms: belimbing, zh: 杨桃 }
+  names: { en: starfruit | carambola, th: มะเฟือง, vi: khế, id: belimbing | wuluh | belimbing wuluh, ms: belimbing, zh: 杨桃 }
 
 soursop:
   is: fruit
@@ -658,3 +658,10 @@ tamarind:
   role: seasoning
   serving: 10
   names: { en: tamarind paste | imli | tamarindo | tamarind pulp | kokum | assam | asam, es: tamarindo, fr: tamarin, it: tamarindo, de: tamarinde, pt: tamarindo, nl: tamarinde, sv: tamarind, pl: tamaryndowiec, cs: tamarind, ru: тамаринд, uk: тамаринд, bg: тамаринд, el: ταμάρινδος, tr: demirhindi, ar: تمر هندي, he: תמרינד | תמר הינדי, hi: इमली, th: มะขาม, vi: me, id: asam jawa | asem | asam, ms: asam jawa | asam, zh: 罗望子 | 酸角, ja: タマリンド, ko: 타마린드 }
+
+ambarella:
+  is: tropical fruit
+  usda: 63100100
+  nearest: true
+  per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
+  names: { vi: cóc, id: kedondong, ms: kedondong | ambra | umbra }

@@ -34,7 +34,7 @@ wheat flour:
   per100g: { kcal: 364, protein: 10.3, carb: 76.3, fat: 1, fibre: 2.7, sugar: 0.3, sodium: 2 }
   tags: [refined]
   serving: 30
-  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu, ar: دقيق | طحين, he: קמח, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ, vi: bột mì | bột, id: terigu | tepung terigu | tepung, ms: tepung gandum | tepung, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 }
+  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu | hamur | hamuru | hamurundan, ar: دقيق | طحين, he: קמח, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ, vi: bột mì | bột, id: terigu | tepung terigu | tepung, ms: tepung gandum | tepung, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 }
 
 whole wheat flour:
   is: wheat
@@ -188,7 +188,7 @@ breadcrumbs:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu, ar: بقسماط | فتات الخبز, he: פירורי לחם, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉, ko: 빵가루 }
+  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu, ar: بقسماط | فتات الخبز, he: פירורי לחם, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉, ko: 빵가루 }
 
 panko:
   is: wheat
@@ -218,7 +218,7 @@ cracker:
   sometimes: [soy, dairy, sesame]
   tags: [refined, processed]
   serving: 25
-  names: { en: saltine | oyster cracker | water cracker | water biscuit | cream cracker | crispbread | oatcake | melba toast | taralli | ritz | ritz cracker | club cracker | triscuit | wheat thins | captain's wafers | carr's | ryvita | rye crisp | lavosh | crostini crackers | seeded cracker | pane carasau | carta di musica | saltines | soda cracker | hardtack | oat cakes, es: galletas saladas | regañás | picos de pan, fr: craquelin | biscotte, it: taralli | friselle | galletta | fresella, de: kräcker | knäckebrot | zwieback, pt: bolacha de água e sal | tostas, nl: beschuit | toastjes, sv: knäckebröd | knäcke | fröknäcke | hårdbröd | skorpa, pl: krakersy, cs: krekry | suchar, ru: крекер | хлебцы | галеты, uk: крекер, bg: крекери, el: κράκερ | παξιμάδι, tr: kraker, ar: كراكرز, he: קרקר, hi: क्रैकर, th: แครกเกอร์, vi: bánh quy mặn, id: biskuit asin, ms: biskut kraker, zh: 苏打饼干, ja: クラッカー, ko: 크래커 }
+  names: { en: saltine | oyster cracker | water cracker | water biscuit | cream cracker | crispbread | oatcake | melba toast | taralli | ritz | ritz cracker | club cracker | triscuit | wheat thins | captain's wafers | carr's | ryvita | rye crisp | lavosh | crostini crackers | seeded cracker | pane carasau | carta di musica | saltines | soda cracker | hardtack | oat cakes, es: galletas saladas | regañás | picos de pan, fr: craquelin | biscotte, it: taralli | friselle | galletta | fresella, de: kräcker | knäckebrot | zwieback, pt: bolacha de água e sal | tostas, nl: beschuit | toastjes, sv: knäckebröd | knäcke | fröknäcke | hårdbröd | skorpa, pl: krakersy, cs: krekry | suchar, ru: крекер | хлебцы | галеты, uk: крекер, bg: крекери, el: κράκερ | παξιμάδι, tr: kraker | etimek | galeta | grisini, ar: كراكرز, he: קרקר, hi: क्रैकर, th: แครกเกอร์, vi: bánh quy mặn, id: biskuit asin | gabin | malkist, ms: biskut kraker, zh: 苏打饼干, ja: クラッカー, ko: 크래커 }
 
 matzo:
   is: wheat
@@ -357,7 +357,7 @@ rice cracker:
   tags: [refined]
   role: topping
   serving: 20
-  names: { en: senbei | arare, zh: 米果 | 仙贝, ja: せんべい | 煎餅 | あられ | おかき, ko: 쌀과자, vi: bánh đa nướng, th: ข้าวตัง | ข้าวแต๋น }
+  names: { en: senbei | arare, zh: 米果 | 仙贝, ja: せんべい | 煎餅 | あられ | おかき | 米菓, ko: 쌀과자, vi: bánh đa nướng, th: ข้าวตัง | ข้าวแต๋น }
 
 cornmeal:
   is: corn
@@ -425,7 +425,7 @@ tapioca pearls:
   per100g: { kcal: 279, protein: 2.5, carb: 53.6, fat: 6.5, fibre: 0.7, sugar: 31.1, sodium: 36 }
   role: topping
   serving: 50
-  names: { en: tapioca | sago | sabudana | boba pearls, es: perlas de tapioca, fr: perles du japon | perles de tapioca, it: perle di tapioca, de: tapioka, pt: sagu, nl: tapiocaparels, sv: tapiokapärlor, pl: tapioka, cs: tapioka, ru: тапиока, uk: тапіока, bg: тапиока, el: ταπιόκα, tr: tapyoka, ar: تابيوكا, he: טפיוקה, hi: साबूदाना, th: ไข่มุก | สาคู, vi: trân châu | bột báng | hạt lựu | trân châu đen | trân châu trắng | chân châu | bột khoai, id: sagu | mutiara | boba | bubble | sagu mutiara, ms: sagu, zh: 珍珠 | 波霸 | 西米 | 粉圆 | 波波 | 啵啵, ja: タピオカ, ko: 타피오카 }
+  names: { en: tapioca | sago | sabudana | boba pearls, es: perlas de tapioca, fr: perles du japon | perles de tapioca, it: perle di tapioca, de: tapioka, pt: sagu, nl: tapiocaparels, sv: tapiokapärlor, pl: tapioka, cs: tapioka, ru: тапиока, uk: тапіока, bg: тапиока, el: ταπιόκα, tr: tapyoka, ar: تابيوكا, he: טפיוקה, hi: साबूदाना, th: ไข่มุก | สาคู, vi: trân châu | bột báng | hạt lựu | trân châu đen | trân châu trắng | chân châu | bột khoai | trân châu hoàng kim | trân châu sương mai | kim cương đen | hạt nổ | popping | hạt thủy tinh, id: sagu | mutiara | boba | bubble | sagu mutiara, ms: sagu, zh: 珍珠 | 波霸 | 西米 | 粉圆 | 波波 | 啵啵, ja: タピオカ, ko: 타피오카 }
 
 cassava flour:
   is: cassava

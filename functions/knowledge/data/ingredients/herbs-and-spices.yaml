@@ -53,7 +53,7 @@ dill:
   usda: 172233
   per100g: { kcal: 43, protein: 3.5, carb: 7, fat: 1.1, fibre: 2.1, sugar: 0, sodium: 61 }
   serving: 2
-  names: { en: dill weed, es: eneldo, fr: aneth, it: aneto, de: dill, pt: endro | aneto, nl: dille, sv: dill, pl: koperek | koper | koperkowy, cs: kopr | koprový, ru: укроп, uk: кріп | кропом, bg: копър, el: άνηθος, tr: dereotu, ar: شبت, he: שמיר, hi: सोआ, th: ผักชีลาว, vi: thì là, id: adas sowa, ms: daun dil, zh: 莳萝 | 刁草, ja: ディル, ko: 딜 }
+  names: { en: dill weed, es: eneldo, fr: aneth, it: aneto, de: dill, pt: endro | aneto, nl: dille, sv: dill, pl: koperek | koper | koperkowy, cs: kopr | koprový, ru: укроп, uk: кріп | кропом, bg: копър, el: άνηθος, tr: dereotu | dereotlu, ar: شبت, he: שמיר, hi: सोआ, th: ผักชีลาว, vi: thì là, id: adas sowa, ms: daun dil, zh: 莳萝 | 刁草, ja: ディル, ko: 딜 }
 
 chives:
   is: herb
@@ -260,7 +260,7 @@ salt:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 38758 }
   role: seasoning
   serving: 1
-  names: { en: sea salt | rock salt | kosher salt | fleur de sel | himalayan salt | maldon | black salt | flaky salt | shio | sel gris | pink salt | smoked salt | salt crust | salt baked | saline | brine | salt flakes | sal de gusano | halen mon, es: sal | sal de mar | sal marina, fr: sel | fleur de sel | sel de mer, it: sale | sale di mare | sale marino | fior di sale | fiocchi di sale, de: salz | meersalz, pt: sal | flor de sal | sal rosa | sal do himalaia | sal grosso | sal de parrilla, nl: zout | zeezout, sv: salt | havssalt, pl: sól | solą, cs: sůl | solí | mořská sůl | mořskou solí, ru: соль | морская соль, uk: сіль, bg: сол | морска сол, el: αλάτι, tr: tuz, ar: ملح, he: מלח, hi: नमक, th: เกลือ | เกลือทะเล, vi: muối, id: garam, ms: garam, zh: 盐 | 海盐, ja: 塩 | しお | ソルト | 岩塩, ko: 소금 | 솔트 | 솔티드 }
+  names: { en: sea salt | rock salt | kosher salt | fleur de sel | himalayan salt | maldon | black salt | flaky salt | shio | sel gris | pink salt | smoked salt | salt crust | salt baked | saline | brine | salt flakes | sal de gusano | halen mon, es: sal | sal de mar | sal marina, fr: sel | fleur de sel | sel de mer, it: sale | sale di mare | sale marino | fior di sale | fiocchi di sale, de: salz | meersalz, pt: sal | flor de sal | sal rosa | sal do himalaia | sal grosso | sal de parrilla, nl: zout | zeezout, sv: salt | havssalt, pl: sól | solą, cs: sůl | solí | mořská sůl | mořskou solí, ru: соль | морская соль, uk: сіль, bg: сол | морска сол, el: αλάτι, tr: tuz, ar: ملح, he: מלח, hi: नमक, th: เกลือ | เกลือทะเล, vi: muối, id: garam | garem, ms: garam, zh: 盐 | 海盐, ja: 塩 | しお | ソルト | 岩塩, ko: 소금 | 솔트 | 솔티드 }
 
 black pepper:
   is: spice
@@ -417,7 +417,7 @@ turmeric:
   usda: 172231
   per100g: { kcal: 312, protein: 9.7, carb: 67.1, fat: 3.3, fibre: 22.7, sugar: 3.2, sodium: 27 }
   serving: 1
-  names: { en: haldi | curcuma, es: cúrcuma, fr: curcuma, it: curcuma, de: kurkuma, pt: cúrcuma | açafrão-da-terra, nl: kurkuma, sv: gurkmeja, pl: kurkuma, cs: kurkuma, ru: куркума, uk: куркума, bg: куркума, el: κουρκουμάς, tr: zerdeçal, ar: كركم, he: כורכום, hi: हल्दी, th: ขมิ้น, vi: nghệ, id: kunyit, ms: kunyit, zh: 姜黄 | 黄姜, ja: ターメリック | ウコン, ko: 강황 }
+  names: { en: haldi | curcuma, es: cúrcuma, fr: curcuma, it: curcuma, de: kurkuma, pt: cúrcuma | açafrão-da-terra, nl: kurkuma, sv: gurkmeja, pl: kurkuma, cs: kurkuma, ru: куркума, uk: куркума, bg: куркума, el: κουρκουμάς, tr: zerdeçal, ar: كركم, he: כורכום, hi: हल्दी, th: ขมิ้น, vi: nghệ, id: kunyit | kunir, ms: kunyit, zh: 姜黄 | 黄姜, ja: ターメリック | ウコン, ko: 강황 }
 
 cumin:
   is: spice
@@ -585,7 +585,7 @@ mastic:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { en: mastiha | mastic gum, el: μαστίχα, tr: damla sakızı | sakızlı, ar: مستكة }
+  names: { en: mastiha | mastic gum, el: μαστίχα, tr: damla sakızı | sakızlı | damla sakızlı, ar: مستكة }
 
 juniper:
   is: spice
@@ -633,7 +633,7 @@ curry powder:
   usually: [mustard]
   sometimes: [celery]
   serving: 4
-  names: { en: curry spice | madras curry powder | vadouvan | sambar powder | panch phoron, es: curry en polvo, fr: poudre de curry, de: currypulver | currygewürz | currynote, nl: kerriepoeder, th: ผงกะหรี่, vi: bột cà ri, id: bubuk kari, ms: serbuk kari, zh: 咖喱粉, ja: カレー粉, ko: 카레가루, tr: köri soslu }
+  names: { en: curry spice | madras curry powder | vadouvan | sambar powder | panch phoron, es: curry en polvo, fr: poudre de curry, de: currypulver | currygewürz | currynote, nl: kerriepoeder, th: ผงกะหรี่ | ผงกระหรี่, vi: bột cà ri, id: bubuk kari, ms: serbuk kari, zh: 咖喱粉, ja: カレー粉, ko: 카레가루, tr: köri soslu }
 
 garam masala:
   is: spice

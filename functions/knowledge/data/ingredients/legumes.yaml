@@ -63,7 +63,7 @@ black-eyed pea:
   is: bean
   usda: 175252
   per100g: { kcal: 116, protein: 7.7, carb: 20.8, fat: 0.5, fibre: 6.5, sugar: 3.3, sodium: 240 }
-  names: { en: black-eyed bean | cowpea | lobia | blackeye pea | field pea | sea island red pea | crowder pea | lady pea | purple hull | pink eye pea | zipper pea, pt: feijão frade | feijão fradinho | feijão de corda | feijão manteiguinha, el: μαυρομάτικα, tr: börülce, ar: لوبيا, hi: लोबिया, zh: 眉豆, de: augenbohne }
+  names: { en: black-eyed bean | cowpea | lobia | blackeye pea | field pea | sea island red pea | crowder pea | lady pea | purple hull | pink eye pea | zipper pea, pt: feijão frade | feijão fradinho | feijão de corda | feijão manteiguinha, el: μαυρομάτικα, tr: börülce, ar: لوبيا, hi: लोबिया, zh: 眉豆, de: augenbohne, id: tolo | kacang tolo }
 
 mung bean:
   is: bean
@@ -93,7 +93,7 @@ chickpea:
   per100g: { kcal: 164, protein: 8.9, carb: 27.4, fat: 2.6, fibre: 7.6, sugar: 4.8, sodium: 243 }
   tags: [fodmap]
   serving: 100
-  names: { en: chick pea | garbanzo | garbanzo bean | chana | channa | ceci | bengal gram | kabuli chana | kala chana | black chickpea | cholay | kadala, es: garbanzo | garbanzos, fr: pois chiche | pois chiches, it: ceci | cicerchie | crema di ceci | passatina di ceci | cece, de: kichererbse | kichererbsen, pt: grão-de-bico | grão, nl: kikkererwten, sv: kikärtor | kikärt | kikärts, pl: ciecierzyca | cieciorka, cs: cizrna | cizrnový, ru: нут | нутовый, uk: нут, bg: нахут, el: ρεβίθια | ρεβύθια | ρεβύθι, tr: nohut | nohutlu, ar: حمص حب | حب الحمص, he: גרגירי חומוס | גרגרי חומוס | גרגירים, hi: चना | काबुली चना | चने, th: ถั่วลูกไก่ | ถั่วชิกพี, vi: đậu gà, id: kacang arab, ms: kacang kuda, zh: 鹰嘴豆, ja: ひよこ豆 | ヒヨコ豆, ko: 병아리콩 }
+  names: { en: chick pea | garbanzo | garbanzo bean | chana | channa | ceci | bengal gram | kabuli chana | kala chana | black chickpea | cholay | kadala | sundal, es: garbanzo | garbanzos, fr: pois chiche | pois chiches, it: ceci | cicerchie | crema di ceci | passatina di ceci | cece, de: kichererbse | kichererbsen, pt: grão-de-bico | grão, nl: kikkererwten, sv: kikärtor | kikärt | kikärts, pl: ciecierzyca | cieciorka, cs: cizrna | cizrnový, ru: нут | нутовый, uk: нут, bg: нахут, el: ρεβίθια | ρεβύθια | ρεβύθι, tr: nohut | nohutlu, ar: حمص حب | حب الحمص, he: גרגירי חומוס | גרגרי חומוס | גרגירים, hi: चना | काबुली चना | चने, th: ถั่วลูกไก่ | ถั่วชิกพี, vi: đậu gà, id: kacang arab, ms: kacang kuda, zh: 鹰嘴豆, ja: ひよこ豆 | ヒヨコ豆, ko: 병아리콩 }
 
 aquafaba:
   is: chickpea
@@ -129,7 +129,7 @@ toor dal:
   is: lentil
   usda: 172437
   per100g: { kcal: 121, protein: 6.8, carb: 23.3, fat: 0.4, fibre: 6.7, sugar: 0, sodium: 5 }
-  names: { en: pigeon pea | tuvar | arhar | yellow lentil | gandules | gungo pea | toor, es: gandules | guandú, hi: अरहर | तूर | तुअर }
+  names: { en: pigeon pea | tuvar | arhar | yellow lentil | gandules | gungo pea | toor | paruppu, es: gandules | guandú, hi: अरहर | तूर | तुअर }
 
 chana dal:
   is: chickpea
@@ -233,7 +233,7 @@ tempeh:
   usda: 172467
   per100g: { kcal: 195, protein: 19.9, carb: 7.6, fat: 11.4, fibre: 0, sugar: 0, sodium: 14 }
   serving: 110
-  names: { en: tempe, es: tempeh, fr: tempeh, it: tempeh, de: tempeh, pt: tempeh, nl: tempeh, sv: tempeh, pl: tempeh, cs: tempeh, ru: темпе, uk: темпе, bg: темпе, el: τέμπε, tr: tempeh, ar: تمبيه, he: טמפה, hi: टेम्पे, th: เทมเป้, vi: tương nén, id: tempe | oncom | tempe gembus | tempe goreng, ms: tempe, zh: 天贝, ja: テンペ, ko: 템페 }
+  names: { en: tempe, es: tempeh, fr: tempeh, it: tempeh, de: tempeh, pt: tempeh, nl: tempeh, sv: tempeh, pl: tempeh, cs: tempeh, ru: темпе, uk: темпе, bg: темпе, el: τέμπε, tr: tempeh, ar: تمبيه, he: טמפה, hi: टेम्पे, th: เทมเป้, vi: tương nén, id: tempe | oncom | tempe gembus | tempe goreng | mendol | menjes | tempe semangit | tutug oncom | gembus, ms: tempe, zh: 天贝, ja: テンペ, ko: 템페 }
 
 natto:
   is: soy
@@ -279,7 +279,7 @@ fermented black beans:
   sometimes: [gluten]
   role: seasoning
   serving: 10
-  names: { en: douchi | salted black beans | tausi | preserved black beans, th: เต้าซี่, vi: tàu xì, id: tausi, zh: 豆豉 | 豉 | 荫豉 | 鼓汁, ja: 豆鼓 | トウチ | 豆豉 }
+  names: { en: douchi | salted black beans | tausi | preserved black beans, th: เต้าซี่, vi: tàu xì, id: tausi | taosi, zh: 豆豉 | 豉 | 荫豉 | 鼓汁, ja: 豆鼓 | トウチ | 豆豉 }
 
 soybean sprouts:
   is: soy

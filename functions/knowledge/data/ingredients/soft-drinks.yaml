@@ -5,7 +5,7 @@ water:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: drink
   serving: 330
-  names: { en: still water | mineral water | bottled water | spring water | tap water | evian | acqua panna | dasani | aquafina | fiji water | smartwater | voss | volvic | buxton | highland spring | poland spring | h2o | saratoga water | mountain valley, es: agua | agua mineral | agua sin gas, fr: eau | eau minérale | eau plate, it: acqua | acqua naturale | acqua minerale, de: wasser | mineralwasser | tafelwasser | stilles wasser, pt: água | água mineral, nl: water | mineraalwater | spa blauw | chaudfontaine | sourcy | spa, sv: vatten | mineralvatten, pl: woda | woda mineralna, cs: voda | minerálka, ru: вода | минеральная вода, uk: вода | мінеральна вода, bg: вода | минерална вода, el: νερό, tr: su, ar: ماء | مياه | مياه معدنية, he: מים | מים מינרליים, hi: पानी | मिनरल वाटर | वाटर, th: น้ำเปล่า | น้ำดื่ม | น้ำแร่, vi: nước suối | nước lọc | nước khoáng | aquafina | lavie | la vie | dasani | vĩnh hảo, id: air mineral | air putih | air | aqua | le minerale | air es, ms: air kosong | air mineral | air suam | air | ais kosong | sky juice, zh: 矿泉水 | 纯净水 | 水 | 农夫山泉 | 怡宝 | 山泉水, ja: 水 | ミネラルウォーター | お水, ko: 생수 | 물 }
+  names: { en: still water | mineral water | bottled water | spring water | tap water | evian | acqua panna | dasani | aquafina | fiji water | smartwater | voss | volvic | buxton | highland spring | poland spring | h2o | saratoga water | mountain valley, es: agua | agua mineral | agua sin gas, fr: eau | eau minérale | eau plate, it: acqua | acqua naturale | acqua minerale, de: wasser | mineralwasser | tafelwasser | stilles wasser, pt: água | água mineral, nl: water | mineraalwater | spa blauw | chaudfontaine | sourcy | spa, sv: vatten | mineralvatten, pl: woda | woda mineralna, cs: voda | minerálka, ru: вода | минеральная вода, uk: вода | мінеральна вода, bg: вода | минерална вода, el: νερό, tr: su, ar: ماء | مياه | مياه معدنية, he: מים | מים מינרליים, hi: पानी | मिनरल वाटर | वाटर, th: น้ำเปล่า | น้ำดื่ม | น้ำแร่, vi: nước suối | nước lọc | nước khoáng | aquafina | lavie | la vie | dasani | vĩnh hảo | khoáng | khoáng lạt, id: air mineral | air putih | air | aqua | le minerale | air es, ms: air kosong | air mineral | air suam | air | ais kosong | sky juice | mineral, zh: 矿泉水 | 纯净水 | 水 | 农夫山泉 | 怡宝 | 山泉水, ja: 水 | ミネラルウォーター | お水, ko: 생수 | 물 }
 
 ice:
   is: water
@@ -20,14 +20,14 @@ sparkling water:
   is: water
   usda: 174842
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 21 }
-  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit, it: acqua frizzante | acqua gassata, de: sprudel | sodawasser | selters, pt: água com gás | com gás, nl: bruiswater | spa rood, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni, ru: газированная вода | содовая | боржоми, uk: газована вода | боржомі, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα, tr: maden suyu | soda, ar: مياه غازية | صودا, he: סודה, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ, ko: 탄산수 | 씨그램 | 트레비 }
+  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit, it: acqua frizzante | acqua gassata, de: sprudel | sodawasser | selters, pt: água com gás | com gás, nl: bruiswater | spa rood, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni, ru: газированная вода | содовая | боржоми, uk: газована вода | боржомі, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα, tr: maden suyu | soda | churchill | çörçil, ar: مياه غازية | صودا, he: סודה, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ, ko: 탄산수 | 씨그램 | 트레비 }
 
 coffee:
   usda: 92101000
   per100g: { kcal: 1, protein: 0.1, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   role: drink
   serving: 240
-  names: { en: black coffee | filter coffee | drip coffee | brewed coffee | decaf | decaf coffee | pour over | french press | instant coffee | dark roast | medium roast | caffeine | coffee bean | arabica | robusta | java | cup of joe | sumatra | kona coffee | french roast | blonde roast | light roast | house blend coffee | single origin | illy | lavazza | nespresso | stumptown | la colombe | decaffeinated | half caf | chicory coffee, es: café | café solo, fr: café, it: caffè, de: kaffee | filterkaffee | kaffeebohne | mokka | mocca, pt: café | cafezinho, nl: koffie, sv: kaffe | bryggkaffe, pl: kawa | kawowy, cs: káva | kávový, ru: кофе | кофейный, uk: кава | кавовий, bg: кафе, el: καφές | καφέ, tr: kahve | kahvesi | filtre kahve, ar: قهوة | نسكافيه, he: קפה | נס קפה | נס, hi: कॉफ़ी | ब्लैक कॉफी, th: กาแฟ, vi: cà phê | cafe | cà phê đen | cafe đen | đen đá | cà phê phin | cf | càphê | cà fê, id: kopi | kopi tubruk | kopi hitam | kapal api | robusta | arabika, ms: kopi hitam, zh: 咖啡 | 咖啡豆 | 手冲咖啡 | 挂耳咖啡 | 手冲, ja: コーヒー | 珈琲 | コーヒー豆, ko: 커피 | 커피콩 | 원두 }
+  names: { en: black coffee | filter coffee | drip coffee | brewed coffee | decaf | decaf coffee | pour over | french press | instant coffee | dark roast | medium roast | caffeine | coffee bean | arabica | robusta | java | cup of joe | sumatra | kona coffee | french roast | blonde roast | light roast | house blend coffee | single origin | illy | lavazza | nespresso | stumptown | la colombe | decaffeinated | half caf | chicory coffee, es: café | café solo, fr: café, it: caffè, de: kaffee | filterkaffee | kaffeebohne | mokka | mocca, pt: café | cafezinho, nl: koffie, sv: kaffe | bryggkaffe, pl: kawa | kawowy, cs: káva | kávový, ru: кофе | кофейный, uk: кава | кавовий, bg: кафе, el: καφές | καφέ, tr: kahve | kahvesi | filtre kahve, ar: قهوة | نسكافيه, he: קפה | נס קפה | נס, hi: कॉफ़ी | ब्लैक कॉफी, th: กาแฟ, vi: cà phê | cafe | cà phê đen | cafe đen | đen đá | cà phê phin | cf | càphê | cà fê | phin, id: kopi | kopi tubruk | kopi hitam | kapal api | robusta | arabika, ms: kopi hitam, zh: 咖啡 | 咖啡豆 | 手冲咖啡 | 挂耳咖啡 | 手冲, ja: コーヒー | 珈琲 | コーヒー豆, ko: 커피 | 커피콩 | 원두 }
 
 espresso:
   is: coffee
@@ -62,7 +62,7 @@ oolong tea:
   is: tea
   usda: 92304100
   per100g: { kcal: 1, protein: 0, carb: 0.2, fat: 0, fibre: 0, sugar: 0, sodium: 3 }
-  names: { en: oolong | tieguanyin | wulong, ru: улун, th: อู่หลง, vi: ô long | trà ô long | olong | oolong | trà olong, zh: 乌龙茶 | 乌龙 | 铁观音 | 大红袍 | 凤凰单丛 | 单丛, ja: ウーロン茶 | 烏龍茶 | ウーロン, ko: 우롱차 }
+  names: { en: oolong | tieguanyin | wulong, ru: улун, th: อู่หลง, vi: ô long | trà ô long | olong | oolong | trà olong | trà quan âm | thiết quan âm | trà alisan, zh: 乌龙茶 | 乌龙 | 铁观音 | 大红袍 | 凤凰单丛 | 单丛, ja: ウーロン茶 | 烏龍茶 | ウーロン, ko: 우롱차 }
 
 herbal tea:
   usda: 92306000
@@ -77,7 +77,7 @@ yerba mate:
   per100g: { kcal: 1, protein: 0, carb: 0.2, fat: 0, fibre: 0, sugar: 0, sodium: 1 }
   role: drink
   serving: 250
-  names: { en: mate tea | chimarrão | tereré, pt: mate leão | chá mate }
+  names: { en: mate tea | chimarrão | tereré, pt: mate leão | chá mate, ar: متة }
 
 barley tea:
   is: barley
@@ -94,7 +94,7 @@ juice:
   per100g: { kcal: 51, protein: 0.3, carb: 12.1, fat: 0.3, fibre: 0.2, sugar: 10.4, sodium: 5 }
   role: drink
   serving: 250
-  names: { en: fruit juice | fresh juice | nectar | cold-pressed juice | minute maid | tropicana | capri sun | hi-c | j2o | ribena | fruit shoot | oasis drink | juice box | kool-aid | honest kids | sunny d | robinsons, es: zumo | jugo, fr: jus de fruits, it: succo | succo di frutta | spremuta, de: saft | säfte | fruchtsaft | nektar, pt: suco | sumo, nl: sap | vruchtensap, sv: juice | dricka | must, pl: sok | soki, cs: džus | šťávy | šťáva | fresh, ru: сок | фреш | соки, uk: сік | фреш | соки, bg: сок | фреш, el: χυμός | χυμοί, tr: meyve suyu | suyu, ar: عصير | عصائر | خروب | عرقسوس, he: מיץ, hi: जूस | रस, th: น้ำผลไม้, vi: nước ép | ép | nước trái cây | nước hoa quả, id: jus | nutrisari | marimas | sari buah, ms: jus, zh: 果汁 | 特饮 | 果饮 | 鲜榨汁, ja: ジュース | 果汁, ko: 주스 | 쥬스 | 즙 | 과채주스 | 착즙 | 카프리썬 | 과즙 | 비타민음료 | 과일음료 }
+  names: { en: fruit juice | fresh juice | nectar | cold-pressed juice | minute maid | tropicana | capri sun | hi-c | j2o | ribena | fruit shoot | oasis drink | juice box | kool-aid | honest kids | sunny d | robinsons, es: zumo | jugo, fr: jus de fruits, it: succo | succo di frutta | spremuta, de: saft | säfte | fruchtsaft | nektar, pt: suco | sumo, nl: sap | vruchtensap, sv: juice | dricka | must, pl: sok | soki, cs: džus | šťávy | šťáva | fresh, ru: сок | фреш | соки, uk: сік | фреш | соки, bg: сок | фреш, el: χυμός | χυμοί, tr: meyve suyu | suyu, ar: عصير | عصائر | خروب | عرقسوس, he: מיץ | פריגת | ספרינג | תפוזינה, hi: जूस | रस, th: น้ำผลไม้, vi: nước ép | ép | nước trái cây | nước hoa quả, id: jus | nutrisari | marimas | sari buah, ms: jus, zh: 果汁 | 特饮 | 果饮 | 鲜榨汁, ja: ジュース | 果汁, ko: 주스 | 쥬스 | 즙 | 과채주스 | 착즙 | 카프리썬 | 과즙 | 비타민음료 | 과일음료 }
 
 orange juice:
   is: orange
@@ -188,7 +188,7 @@ soda:
   tags: [sugar, processed]
   role: drink
   serving: 350
-  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda, de: softdrink | brause | almdudler, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína | mate couro | guaraviton, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada, cs: limonáda točená | malinovka | limo, ru: газировка, uk: газованка, bg: газирана напитка, el: αναψυκτικό, tr: meşrubat | gazlı içecek, ar: مشروب غازي | مشروبات غازية, he: משקה מוגז | שתייה קלה, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 | 닥터페퍼 | 웰치스 | 마운틴듀 | 암바사 | 데미소다 | 탄산 }
+  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda, de: softdrink | brause | almdudler, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína | mate couro | guaraviton, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada, cs: limonáda točená | malinovka | limo, ru: газировка, uk: газованка, bg: газирана напитка, el: αναψυκτικό, tr: meşrubat | gazlı içecek, ar: مشروب غازي | مشروبات غازية, he: משקה מוגז | שתייה קלה, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda | khoáng ngọt, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 | 닥터페퍼 | 웰치스 | 마운틴듀 | 암바사 | 데미소다 | 탄산 }
 
 cola:
   is: soda
@@ -297,7 +297,7 @@ malt drink:
   tags: [sugar]
   role: drink
   serving: 330
-  names: { en: malt beverage | malt beer | supermalt, de: malzbier, sv: julmust | svagdricka }
+  names: { en: malt beverage | malt beer | supermalt, de: malzbier, sv: julmust | svagdricka, ar: بربيكان | موسي | فيروز | بيريل }
 
 cultured milk drink:
   is: milk
@@ -307,4 +307,4 @@ cultured milk drink:
   english: yogurt drink
   tags: [sugar]
   serving: 200
-  names: { en: yakult | calpis | calpico | drinking yogurt | yogurt drink | rivella | milkis, th: นมเปรี้ยว | ยาคูลท์, zh: 养乐多 | 益力多 | 可尔必思 | 乳酸菌 | 多多 | 多多绿, ja: カルピス | ヤクルト | 飲むヨーグルト, ko: 야쿠르트 | 쿨피스 | 밀키스 | 야구르트 | 엔요 | 이오 | 유산균음료 | 유산균 | 프로바이오틱 | 프로바이오틱스 | 쥬시쿨, nl: fristi | drinkyoghurt }
+  names: { en: yakult | calpis | calpico | drinking yogurt | yogurt drink | rivella | milkis, th: นมเปรี้ยว | ยาคูลท์, zh: 养乐多 | 益力多 | 可尔必思 | 乳酸菌 | 多多 | 多多绿, ja: カルピス | ヤクルト | 飲むヨーグルト | カルピスウォーター | カルピスソーダ, ko: 야쿠르트 | 쿨피스 | 밀키스 | 야구르트 | 엔요 | 이오 | 유산균음료 | 유산균 | 프로바이오틱 | 프로바이오틱스 | 쥬시쿨, nl: fristi | drinkyoghurt, vi: probi }

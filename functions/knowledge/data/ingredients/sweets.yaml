@@ -19,7 +19,7 @@ powdered sugar:
   usda: 169656
   per100g: { kcal: 389, protein: 0, carb: 99.8, fat: 0, fibre: 0, sugar: 97.8, sodium: 2 }
   serving: 6
-  names: { en: icing sugar | confectioners sugar, es: azúcar glas, fr: sucre glace, it: zucchero a velo, de: puderzucker | staubzucker, pt: açúcar de confeiteiro | açúcar em pó, nl: poedersuiker, sv: florsocker, pl: cukier puder, cs: moučkový cukr, ru: сахарная пудра, uk: цукрова пудра, bg: пудра захар, el: άχνη, tr: pudra şekeri, ar: سكر بودرة, he: אבקת סוכר, hi: पिसी चीनी, th: น้ำตาลไอซิ่ง, vi: đường bột, id: gula halus, ms: gula aising, zh: 糖粉, ja: 粉砂糖, ko: 슈가파우더 }
+  names: { en: icing sugar | confectioners sugar, es: azúcar glas, fr: sucre glace, it: zucchero a velo, de: puderzucker | staubzucker, pt: açúcar de confeiteiro | açúcar em pó, nl: poedersuiker, sv: florsocker, pl: cukier puder, cs: moučkový cukr, ru: сахарная пудра, uk: цукрова пудра, bg: пудра захар, el: άχνη, tr: pudra şekeri | pudra şekerli, ar: سكر بودرة, he: אבקת סוכר, hi: पिसी चीनी, th: น้ำตาลไอซิ่ง, vi: đường bột, id: gula halus, ms: gula aising, zh: 糖粉, ja: 粉砂糖, ko: 슈가파우더 }
 
 palm sugar:
   is: sugar
@@ -104,7 +104,7 @@ jam:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: preserves | fruit preserves | conserve | confiture | fruit spread | grape jelly | strawberry jelly | mint jelly | pepper jelly | jelly | smucker's | bonne maman | tiptree | preserve | fruit leather, es: mermelada | confitura | cabello de ángel, fr: confiture, it: marmellata | confettura, de: marmelade | konfitüre | powidl, pt: geleia | compota | goiabada, nl: jam | confituur | gelei, sv: sylt | marmelad | gelé | vinbärsgelé | rönnbärsgelé, pl: dżem | konfitura | powidła, cs: džem | marmeláda | povidla | zavařenina, ru: варенье | джем | конфитюр | повидло, uk: варення | джем | повидло, bg: конфитюр | мармалад | сладко от, el: μαρμελάδα, tr: reçel | reçeli, ar: مربى, he: ריבה | ריבת, hi: जैम, th: แยม, vi: mứt, id: selai, ms: jem, zh: 果酱, ja: ジャム, ko: 잼 | 쨈 }
+  names: { en: preserves | fruit preserves | conserve | confiture | fruit spread | grape jelly | strawberry jelly | mint jelly | pepper jelly | jelly | smucker's | bonne maman | tiptree | preserve | fruit leather, es: mermelada | confitura | cabello de ángel, fr: confiture, it: marmellata | confettura, de: marmelade | konfitüre | powidl, pt: geleia | compota | goiabada, nl: jam | confituur | gelei, sv: sylt | marmelad | gelé | vinbärsgelé | rönnbärsgelé, pl: dżem | konfitura | powidła, cs: džem | marmeláda | povidla | zavařenina, ru: варенье | джем | конфитюр | повидло, uk: варення | джем | повидло, bg: конфитюр | мармалад | сладко от, el: μαρμελάδα, tr: reçel | reçeli | marmelatı | marmelat, ar: مربى, he: ריבה | ריבת, hi: जैम, th: แยม, vi: mứt, id: selai, ms: jem, zh: 果酱, ja: ジャム, ko: 잼 | 쨈 }
 
 marmalade:
   is: orange
@@ -171,7 +171,7 @@ chocolate chips:
   usda: 167976
   per100g: { kcal: 480, protein: 4.2, carb: 63.9, fat: 30, fibre: 5.9, sugar: 54.5, sodium: 11 }
   serving: 20
-  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate }
+  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı }
 
 chocolate syrup:
   is: cocoa
@@ -224,7 +224,7 @@ marzipan:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: almond paste | marchpane, es: mazapán, fr: massepain | pâte d'amande, it: marzapane | pasta di mandorle | pasta reale, de: marzipan, pt: maçapão | marzipã, nl: marsepein | amandelspijs, sv: marsipan | mandelmassa, pl: marcepan, cs: marcipán, ru: марципан, uk: марципан, bg: марципан, el: αμυγδαλόπαστα, tr: badem ezmesi, ar: مرزبان | عجينة اللوز, he: מרציפן, hi: मार्ज़िपन, th: มาร์ซิปัน, vi: bột nhào hạnh nhân, id: marsepen, ms: marzipan, zh: 杏仁膏, ja: マジパン, ko: 마지팬 }
+  names: { en: almond paste | marchpane, es: mazapán, fr: massepain | pâte d'amande, it: marzapane | pasta di mandorle | pasta reale, de: marzipan, pt: maçapão | marzipã, nl: marsepein | amandelspijs, sv: marsipan | mandelmassa, pl: marcepan, cs: marcipán, ru: марципан, uk: марципан, bg: марципан, el: αμυγδαλόπαστα, tr: badem ezmesi, ar: مرزبان | عجينة اللوز | مرصبان, he: מרציפן, hi: मार्ज़िपन, th: มาร์ซิปัน, vi: bột nhào hạnh nhân, id: marsepen, ms: marzipan, zh: 杏仁膏, ja: マジパン, ko: 마지팬 }
 
 nougat:
   is: tree nut
@@ -245,7 +245,7 @@ halva:
   tags: [sugar]
   role: sweet
   serving: 40
-  names: { en: halvah | halawa | tahini halva | helva, fr: halva, de: sesamhalva, pl: chałwa, ru: халва, uk: халва, bg: халва, el: χαλβάς, tr: tahin helvası, ar: حلاوة طحينية | حلاوة | رهش, he: חלבה | חלווה, cs: chalva }
+  names: { en: halvah | halawa | tahini halva | helva, fr: halva, de: sesamhalva, pl: chałwa, ru: халва, uk: халва, bg: халва, el: χαλβάς, tr: tahin helvası | helvası | yaz helvası, ar: حلاوة طحينية | حلاوة | رهش, he: חלבה | חלווה, cs: chalva }
 
 toffee:
   is: sugar
@@ -405,7 +405,7 @@ sandwich cookie:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: oreo | oreo cookie | oreo crumbs | cookie crumbs | cookie pieces, ru: орео, uk: орео, bg: орео, ar: أوريو, he: אוראו, hi: ओरियो, th: โอรีโอ้ | โอริโอ้, zh: 奥利奥, ja: オレオ, ko: 오레오, pt: negresco }
+  names: { en: oreo | oreo cookie | oreo crumbs | cookie crumbs | cookie pieces, ru: орео, uk: орео, bg: орео, ar: أوريو, he: אוראו, hi: ओरियो, th: โอรีโอ้ | โอริโอ้, zh: 奥利奥, ja: オレオ, ko: 오레오, pt: negresco, vi: vụn oreo }
 
 graham cracker:
   is: wheat
@@ -416,7 +416,7 @@ graham cracker:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: graham | digestive biscuit | biscuit crumbs | marie biscuit | graham crumbs | tea biscuit, es: galleta maría, fr: petit-beurre, de: butterkeks, pt: bolacha maria | biscoito maisena | biscoito maizena | bolacha maizena, sv: digestive | digestivekex | mariekex, nl: mariakaakje }
+  names: { en: graham | digestive biscuit | biscuit crumbs | marie biscuit | graham crumbs | tea biscuit, es: galleta maría, fr: petit-beurre, de: butterkeks, pt: bolacha maria | biscoito maisena | biscoito maizena | bolacha maizena, sv: digestive | digestivekex | mariekex, nl: mariakaakje, tr: bisküvi | petibör | pötibör | burçak }
 
 ladyfinger:
   is: wheat
@@ -427,7 +427,7 @@ ladyfinger:
   tags: [egg, refined, sugar]
   role: sweet
   serving: 25
-  names: { en: savoiardi | sponge finger | boudoir biscuit, es: soletilla, fr: biscuit à la cuillère | boudoir, it: savoiardi, de: löffelbiskuit | biskotten, nl: lange vingers, cs: piškoty, ru: савоярди, bg: бишкоти, zh: 手指饼干, pt: biscoito champanhe | bolacha champagne }
+  names: { en: savoiardi | sponge finger | boudoir biscuit, es: soletilla, fr: biscuit à la cuillère | boudoir, it: savoiardi, de: löffelbiskuit | biskotten, nl: lange vingers, cs: piškoty, ru: савоярди, bg: бишкоти, zh: 手指饼干, pt: biscoito champanhe | bolacha champagne, tr: kedi dili | kedidili }
 
 amaretti:
   is: almond
@@ -462,7 +462,7 @@ wafer:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 12
-  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea, fr: gaufrette, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка, uk: вафельна крихта, bg: вафла, el: γκοφρέτα, tr: gofret, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 }
+  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea, fr: gaufrette, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка, uk: вафельна крихта, bg: вафла, el: γκοφρέτα, tr: gofret, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | semprong | kue semprong | kue gapit | opak gambir, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 }
 
 wafer cone:
   is: wheat
@@ -482,7 +482,7 @@ grass jelly:
   tags: [sugar]
   role: sweet
   serving: 70
-  names: { en: cincau | herbal jelly | aiyu jelly | aloe vera | aloe, th: เฉาก๊วย | ว่านหางจระเข้, vi: sương sáo | nha đam | thạch | sương sâm | sương sa | thạch đen | lô hội, id: cincau | lidah buaya, ms: cincau, zh: 仙草 | 爱玉 | 芦荟, ja: アロエ, ko: 알로에 }
+  names: { en: cincau | herbal jelly | aiyu jelly | aloe, th: เฉาก๊วย, vi: sương sáo | thạch | sương sâm | sương sa | thạch đen, id: cincau, ms: cincau, zh: 仙草 | 爱玉 }
 
 nata de coco:
   is: coconut
@@ -493,3 +493,10 @@ nata de coco:
   role: sweet
   serving: 40
   names: { en: coconut jelly, es: nata de coco, th: วุ้นมะพร้าว, vi: thạch dừa, zh: 椰果, ja: ナタデココ, id: nata }
+
+aloe vera:
+  is: grass jelly
+  usda: 169280
+  nearest: true
+  per100g: { kcal: 26, protein: 0.5, carb: 6.8, fat: 0, fibre: 0.5, sugar: 0.3, sodium: 9 }
+  names: { vi: nha đam | lô hội, id: lidah buaya, zh: 芦荟, ko: 알로에, th: ว่านหางจระเข้, ja: アロエ }

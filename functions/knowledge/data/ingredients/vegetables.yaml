@@ -20,7 +20,7 @@ wild greens:
   usda: 169227
   nearest: true
   per100g: { kcal: 33, protein: 2, carb: 6.4, fat: 0.6, fibre: 2.9, sugar: 0.5, sodium: 44 }
-  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취 }
+  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취 }
 
 root vegetable:
   is: vegetable
@@ -98,7 +98,7 @@ spinach:
   usda: 168462
   per100g: { kcal: 23, protein: 2.9, carb: 3.6, fat: 0.4, fibre: 2.2, sugar: 0.4, sodium: 79 }
   serving: 60
-  names: { en: baby spinach | leaf spinach | palak | spinaci | horenso | sabanekh | sbanekh | keerai, es: espinaca | espinacas, fr: épinards, it: spinaci | spinacino, de: spinat | blattspinat, pt: espinafre, nl: spinazie, sv: spenat, pl: szpinak, cs: špenát | špenátový, ru: шпинат, uk: шпинат, bg: спанак | спаначен, el: σπανάκι, tr: ıspanak | ıspanaklı, ar: سبانخ, he: תרד, hi: पालक, th: ผักโขม | ปวยเล้ง, vi: cải bó xôi | rau chân vịt, id: bayam, ms: bayam, zh: 菠菜, ja: ほうれん草 | ホウレン草 | ほうれんそう, ko: 시금치 | 팔락 }
+  names: { en: baby spinach | leaf spinach | palak | spinaci | horenso | sabanekh | sbanekh | keerai, es: espinaca | espinacas, fr: épinards, it: spinaci | spinacino, de: spinat | blattspinat, pt: espinafre, nl: spinazie, sv: spenat, pl: szpinak, cs: špenát | špenátový, ru: шпинат, uk: шпинат, bg: спанак | спаначен, el: σπανάκι, tr: ıspanak | ıspanaklı, ar: سبانخ, he: תרד, hi: पालक, th: ผักโขม | ปวยเล้ง, vi: cải bó xôi | rau chân vịt, id: bayam | bayem, ms: bayam, zh: 菠菜, ja: ほうれん草 | ホウレン草 | ほうれんそう, ko: 시금치 | 팔락 }
 
 kale:
   is: vegetable
@@ -137,14 +137,14 @@ bok choy:
   is: vegetable
   usda: 170391
   per100g: { kcal: 12, protein: 1.6, carb: 1.8, fat: 0.2, fibre: 1, sugar: 0.8, sodium: 34 }
-  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי, th: กวางตุ้งไต้หวัน, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой }
+  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי, th: กวางตุ้งไต้หวัน, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой }
 
 choy sum:
   is: vegetable
   usda: 170391
   nearest: true
   per100g: { kcal: 12, protein: 1.6, carb: 1.8, fat: 0.2, fibre: 1, sugar: 0.8, sodium: 34 }
-  names: { en: choi sum | yu choy | nanohana, th: กวางตุ้ง, vi: cải ngọt | cải ngồng, id: sawi | caisim | caisin | sawi hijau | sosin, ms: sawi, zh: 菜心 | 菜苔 | 菜远, ja: 菜の花 }
+  names: { en: choi sum | yu choy | nanohana, th: กวางตุ้ง, vi: cải ngọt | cải ngồng, id: sawi | caisim | caisin | sawi hijau | sosin | caysim | cesim, ms: sawi, zh: 菜心 | 菜苔 | 菜远, ja: 菜の花 }
 
 chinese broccoli:
   is: vegetable
@@ -252,7 +252,7 @@ tomato:
   usda: 170457
   per100g: { kcal: 18, protein: 0.9, carb: 3.9, fat: 0.2, fibre: 1.2, sugar: 2.6, sodium: 5 }
   serving: 60
-  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | toms | maters | tomatoe | pomodori | bianco di napoli | piennolo, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata | rajčetem, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト, ko: 토마토 | 토모도로 }
+  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | toms | maters | tomatoe | pomodori | bianco di napoli | piennolo | thakkali, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata | rajčetem, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト, ko: 토마토 | 토모도로 }
 
 cherry tomato:
   is: tomato
@@ -328,7 +328,7 @@ chili:
   per100g: { kcal: 40, protein: 1.9, carb: 8.8, fat: 0.4, fibre: 1.5, sugar: 5.3, sodium: 9 }
   role: seasoning
   serving: 6
-  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça, nl: chilipeper | spaanse peper | rode peper, sv: chili, pl: chili | papryczka chili, cs: chilli | chilli paprička, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber, ar: فلفل حار | تشيلي, he: צ'ילי | פלפל חריף, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
+  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça, nl: chilipeper | spaanse peper | rode peper, sv: chili, pl: chili | papryczka chili, cs: chilli | chilli paprička, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber, ar: فلفل حار | تشيلي, he: צ'ילי | פלפל חריף, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit | gendot | cabe gendot, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
 
 green chili:
   is: chili
@@ -367,7 +367,7 @@ eggplant:
   usda: 169229
   per100g: { kcal: 35, protein: 0.8, carb: 8.7, fat: 0.2, fibre: 2.5, sugar: 3.2, sodium: 1 }
   serving: 110
-  names: { en: aubergine | brinjal | egg plant | baingan | melanzane | nasu | talong | garden egg | vankaya | gutti vankaya | baigan | batinjan, es: berenjena, fr: aubergine, it: melanzana | melanzane, de: aubergine | auberginen | melanzani | eierfrucht, pt: berinjela | beringela | jiló, nl: aubergine | eierplant | antroewa, sv: aubergine | äggplanta | aubergin, pl: bakłażan, cs: lilek | lilku, ru: баклажан, uk: баклажан, bg: патладжан | син домат, el: μελιτζάνα | μελιτζάνες, tr: patlıcan | patlıcanlı | patlıcanı, ar: باذنجان | بتنجان, he: חציל | חצילים, hi: बैंगन, th: มะเขือยาว | มะเขือ | มะเขือม่วง, vi: cà tím | cà pháo | cà, id: terong | terung, ms: terung, zh: 茄子 | 茄 | 矮瓜, ja: なす | ナス | 茄子, ko: 가지 }
+  names: { en: aubergine | brinjal | egg plant | baingan | melanzane | nasu | talong | garden egg | vankaya | gutti vankaya | baigan | batinjan | kathirikai | kathrikai, es: berenjena, fr: aubergine, it: melanzana | melanzane, de: aubergine | auberginen | melanzani | eierfrucht, pt: berinjela | beringela | jiló, nl: aubergine | eierplant | antroewa, sv: aubergine | äggplanta | aubergin, pl: bakłażan, cs: lilek | lilku, ru: баклажан, uk: баклажан, bg: патладжан | син домат, el: μελιτζάνα | μελιτζάνες, tr: patlıcan | patlıcanlı | patlıcanı, ar: باذنجان | بتنجان, he: חציל | חצילים, hi: बैंगन, th: มะเขือยาว | มะเขือ | มะเขือม่วง, vi: cà tím | cà pháo | cà, id: terong | terung, ms: terung, zh: 茄子 | 茄 | 矮瓜, ja: なす | ナス | 茄子, ko: 가지 }
 
 thai eggplant:
   is: eggplant
@@ -395,7 +395,7 @@ pumpkin:
   usda: 168449
   per100g: { kcal: 20, protein: 0.7, carb: 4.9, fat: 0.1, fibre: 1.1, sugar: 2.1, sodium: 1 }
   serving: 100
-  names: { en: kabocha | kaddu | calabaza | hokkaido pumpkin | pumpkin butter | buttercup squash | buttercup pumpkin | red kuri, es: calabaza | zapallo | auyama, fr: potiron | courge | citrouille | potimarron, it: zucca, de: kürbis | hokkaido, pt: abóbora | moranga | cabotiá | cabotchá | jerimum, nl: pompoen, sv: pumpa, pl: dynia | dyniowy, cs: dýně | dýňový | hokaido, ru: тыква | тыквенный, uk: гарбуз | гарбузовий, bg: тиква, el: κολοκύθα, tr: bal kabağı | balkabağı, ar: يقطين | قرع, he: דלעת, hi: कद्दू, th: ฟักทอง, vi: bí đỏ | bí ngô | bí, id: labu | labu kuning, ms: labu, zh: 南瓜 | 金瓜, ja: かぼちゃ | カボチャ | 南瓜 | パンプキン, ko: 호박 | 단호박 | 늙은호박 }
+  names: { en: kabocha | kaddu | calabaza | hokkaido pumpkin | pumpkin butter | buttercup squash | buttercup pumpkin | red kuri, es: calabaza | zapallo | auyama, fr: potiron | courge | citrouille | potimarron, it: zucca, de: kürbis | hokkaido, pt: abóbora | moranga | cabotiá | cabotchá | jerimum, nl: pompoen, sv: pumpa, pl: dynia | dyniowy, cs: dýně | dýňový | hokaido, ru: тыква | тыквенный, uk: гарбуз | гарбузовий, bg: тиква, el: κολοκύθα, tr: bal kabağı | balkabağı, ar: يقطين | قرع, he: דלעת, hi: कद्दू, th: ฟักทอง, vi: bí đỏ | bí ngô | bí, id: labu | labu kuning, ms: labu | labu merah | labu manis, zh: 南瓜 | 金瓜, ja: かぼちゃ | カボチャ | 南瓜 | パンプキン, ko: 호박 | 단호박 | 늙은호박 }
 
 butternut squash:
   is: pumpkin
@@ -414,7 +414,7 @@ winter melon:
   is: vegetable
   usda: 170475
   per100g: { kcal: 14, protein: 0.4, carb: 3, fat: 0.2, fibre: 1, sugar: 1.2, sodium: 107 }
-  names: { en: wax gourd | ash gourd | wintermelon, th: ฟัก, vi: bí đao | bí xanh, ms: kundur, zh: 冬瓜, ja: 冬瓜 }
+  names: { en: wax gourd | ash gourd | wintermelon, th: ฟัก, vi: bí đao | bí xanh, ms: kundur, zh: 冬瓜, ja: 冬瓜 | とうがん }
 
 bottle gourd:
   is: vegetable
@@ -612,7 +612,7 @@ potato:
   tags: [starchy]
   role: starch
   serving: 170
-  names: { en: potatoes | new potato | baby potato | fingerling | russet | yukon gold | red potato | jersey royal | kipfler | tatties | aloo | alu | batata | patata | maris piper | king edward | yukon | peewee potato | idaho potato | kennebec | charlotte potato | red bliss | red skin | redskin potato | marble potato | creamer potato | ratte | pink fir | la ratte | butterball potato | german butterball | weiser potato | purple potato | carola | desiree | agria | cornish earlies | potatoe | tater | pommes | patate | tattie | salt potatoes | new pots | urulai, es: patata | patatas | papa | papas | cachelos | papines | papitas | papa cambray | papas cambray | papitas cambray, fr: pomme de terre | pommes de terre | patate | grenailles | pommes grenaille | rattes | pdt | pommes amandines | pommes de terre amandine, it: patata | patate, de: kartoffel | kartoffeln | erdäpfel | erdapfel | drillinge | kartöffelchen | grumbeere | pellkartoffel | pellkartoffeln | herdäpfel, pt: batata | batatas | batata inglesa, nl: aardappel | aardappelen | krieltjes | aardappeltjes, sv: potatis | färskpotatis | mandelpotatis | amandinepotatis | amandine | delikatesspotatis | småpotatis | sparrispotatis | nypotatis | kulpotatis, pl: ziemniak | ziemniaki | ziemniaczany | kartofle | ziemniaczki | pyry | pyra | grule | talarki, cs: brambor | brambory | bramborový, ru: картофель | картошка | картофельный | бульба | картошечка, uk: картопля | картопляний, bg: картоф | картофи | картофен | картофки, el: πατάτα | πατάτες, tr: patates | patatesli, ar: بطاطس | بطاطا, he: תפוח אדמה | תפוחי אדמה | תפו"א | תפוא | תפודים, hi: आलू | पोटैटो | पोटेटो | बटाटा, th: มันฝรั่ง, vi: khoai tây, id: kentang, ms: kentang | ubi kentang, zh: 土豆 | 马铃薯 | 薯仔 | 洋芋 | 薯 | 山药蛋, ja: じゃがいも | ジャガイモ | ポテト | じゃが | 馬鈴薯 | 男爵 | 新じゃが, ko: 감자 | 포테이토 | 알감자 | 햇감자 | 조림감자 }
+  names: { en: potatoes | new potato | baby potato | fingerling | russet | yukon gold | red potato | jersey royal | kipfler | tatties | aloo | alu | batata | patata | maris piper | king edward | yukon | peewee potato | idaho potato | kennebec | charlotte potato | red bliss | red skin | redskin potato | marble potato | creamer potato | ratte | pink fir | la ratte | butterball potato | german butterball | weiser potato | purple potato | carola | desiree | agria | cornish earlies | potatoe | tater | pommes | patate | tattie | salt potatoes | new pots | urulai, es: patata | patatas | papa | papas | cachelos | papines | papitas | papa cambray | papas cambray | papitas cambray, fr: pomme de terre | pommes de terre | patate | grenailles | pommes grenaille | rattes | pdt | pommes amandines | pommes de terre amandine, it: patata | patate, de: kartoffel | kartoffeln | erdäpfel | erdapfel | drillinge | kartöffelchen | grumbeere | pellkartoffel | pellkartoffeln | herdäpfel, pt: batata | batatas | batata inglesa, nl: aardappel | aardappelen | krieltjes | aardappeltjes, sv: potatis | färskpotatis | mandelpotatis | amandinepotatis | amandine | delikatesspotatis | småpotatis | sparrispotatis | nypotatis | kulpotatis, pl: ziemniak | ziemniaki | ziemniaczany | kartofle | ziemniaczki | pyry | pyra | grule | talarki, cs: brambor | brambory | bramborový, ru: картофель | картошка | картофельный | бульба | картошечка, uk: картопля | картопляний, bg: картоф | картофи | картофен | картофки, el: πατάτα | πατάτες, tr: patates | patatesli, ar: بطاطس | بطاطا, he: תפוח אדמה | תפוחי אדמה | תפו"א | תפוא | תפודים, hi: आलू | पोटैटो | पोटेटो | बटाटा, th: มันฝรั่ง, vi: khoai tây, id: kentang, ms: kentang | ubi kentang, zh: 土豆 | 马铃薯 | 薯仔 | 洋芋 | 薯 | 山药蛋, ja: じゃがいも | ジャガイモ | ポテト | じゃが | 馬鈴薯 | 男爵 | 新じゃが | こふきいも | 粉ふきいも, ko: 감자 | 포테이토 | 알감자 | 햇감자 | 조림감자 }
 
 sweet potato:
   is: vegetable
@@ -657,7 +657,7 @@ taro:
   tags: [starchy]
   role: starch
   serving: 90
-  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿, ja: 里芋 | タロイモ, ko: 토란 | 타로, el: κολοκάσι, ru: таро }
+  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿, ja: 里芋 | タロイモ, ko: 토란 | 타로, el: κολοκάσι, ru: таро }
 
 cassava:
   is: vegetable
@@ -689,7 +689,7 @@ jerusalem artichoke:
   usda: 169236
   per100g: { kcal: 73, protein: 2, carb: 17.4, fat: 0, fibre: 1.6, sugar: 9.6, sodium: 4 }
   tags: [fodmap, starchy]
-  names: { en: sunchoke | topinambur, fr: topinambour, de: topinambur, nl: aardpeer, sv: jordärtskocka | jordärtskocks, ru: топинамбур, ja: 菊芋, bg: земна ябълка | гулия, he: ארטישוק ירושלמי, es: tupinambo }
+  names: { en: sunchoke | topinambur, fr: topinambour, de: topinambur, nl: aardpeer, sv: jordärtskocka | jordärtskocks, ru: топинамбур, ja: 菊芋, bg: земна ябълка | гулия, he: ארטישוק ירושלמי, es: tupinambo, tr: yer elması }
 
 salsify:
   is: vegetable
@@ -710,7 +710,7 @@ lotus root:
   usda: 168430
   per100g: { kcal: 66, protein: 1.6, carb: 16, fat: 0.1, fibre: 3.1, sugar: 0.5, sodium: 45 }
   serving: 70
-  names: { en: renkon | lotus stem, de: lotuswurzel, hi: कमल ककड़ी, th: รากบัว, vi: củ sen | ngó sen, zh: 莲藕 | 藕 | 藕片, ja: れんこん | レンコン | 蓮根, ko: 연근 }
+  names: { en: renkon | lotus stem, de: lotuswurzel, hi: कमल ककड़ी | नदरू, th: รากบัว, vi: củ sen | ngó sen, zh: 莲藕 | 藕 | 藕片, ja: れんこん | レンコン | 蓮根, ko: 연근 }
 
 water chestnut:
   is: vegetable
@@ -791,7 +791,7 @@ cluster bean:
   usda: 169141
   nearest: true
   per100g: { kcal: 35, protein: 1.9, carb: 7.9, fat: 0.3, fibre: 3.2, sugar: 3.6, sodium: 1 }
-  names: { en: gawar | guar bean | hyacinth bean }
+  names: { en: gawar | guar bean | hyacinth bean, hi: गवारफली | ग्वार फली }
 
 long bean:
   is: green bean
@@ -821,7 +821,7 @@ corn:
   per100g: { kcal: 96, protein: 3.4, carb: 21, fat: 1.5, fibre: 2.4, sugar: 4.5, sodium: 1 }
   tags: [grain, starchy]
   serving: 60
-  names: { en: sweetcorn | sweet corn | maize | corn kernels | choclo | makai | corn nuts | cancha | silver queen | niblets | kernel | kernels | cob corn | jimmy red | blue corn, es: maíz | elote | choclo | kikos, fr: maïs, it: mais | granturco, de: mais | zuckermais | kukuruz, pt: milho, nl: maïs | djagoeng, sv: majs, pl: kukurydza | kukurydziany, cs: kukuřice | kukuřičný, ru: кукуруза | кукурузный, uk: кукурудза | кукурудзяний, bg: царевица | царевичен, el: καλαμπόκι, tr: mısır | mısırlı, ar: ذرة, he: תירס, hi: मक्का | कॉर्न | मकई | स्वीट कॉर्न | भुट्टा, th: ข้าวโพด, vi: bắp | ngô | bắp mỹ | ngô ngọt | ngô nếp | bắp ngọt | bắp nếp, id: jagung | jagung manis, ms: jagung | jagung manis, zh: 玉米 | 粟米 | 玉米粒, ja: コーン | とうもろこし | トウモロコシ, ko: 옥수수 | 콘 | 스위트콘 | 초당옥수수 | 찰옥수수 }
+  names: { en: sweetcorn | sweet corn | maize | corn kernels | choclo | makai | corn nuts | cancha | silver queen | niblets | kernel | kernels | cob corn | jimmy red | blue corn, es: maíz | elote | choclo | kikos, fr: maïs, it: mais | granturco, de: mais | zuckermais | kukuruz, pt: milho, nl: maïs | djagoeng, sv: majs, pl: kukurydza | kukurydziany, cs: kukuřice | kukuřičný, ru: кукуруза | кукурузный, uk: кукурудза | кукурудзяний, bg: царевица | царевичен, el: καλαμπόκι, tr: mısır | mısırlı, ar: ذرة, he: תירס, hi: मक्का | कॉर्न | मकई | स्वीट कॉर्न | भुट्टा, th: ข้าวโพด, vi: bắp | ngô | bắp mỹ | ngô ngọt | ngô nếp | bắp ngọt | bắp nếp | hạt bắp, id: jagung | jagung manis, ms: jagung | jagung manis, zh: 玉米 | 粟米 | 玉米粒, ja: コーン | とうもろこし | トウモロコシ, ko: 옥수수 | 콘 | 스위트콘 | 초당옥수수 | 찰옥수수 }
 
 baby corn:
   is: corn
@@ -837,7 +837,7 @@ avocado:
   per100g: { kcal: 160, protein: 2, carb: 8.5, fat: 14.7, fibre: 6.7, sugar: 0.7, sodium: 7 }
   tags: [fodmap]
   serving: 60
-  names: { en: avo | smashed avocado | hass avocado | aguacate | palta | butter fruit, es: aguacate | palta, fr: avocat, it: avocado, de: avocado, pt: abacate, nl: avocado, sv: avokado, pl: awokado, cs: avokádo, ru: авокадо, uk: авокадо, bg: авокадо, el: αβοκάντο, tr: avokado, ar: أفوكادو, he: אבוקדו, hi: एवोकाडो, th: อะโวคาโด | อโวคาโด, vi: quả bơ | trái bơ | bơ sáp | bơ dầm | bơ trái | bơ tươi dầm, id: alpukat | avokad | alpokat | pokat, ms: avokado, zh: 牛油果 | 鳄梨 | 酪梨 | 奶油果, ja: アボカド | アボガド, ko: 아보카도 | 아보 }
+  names: { en: avo | smashed avocado | hass avocado | aguacate | palta | butter fruit, es: aguacate | palta, fr: avocat, it: avocado, de: avocado, pt: abacate, nl: avocado, sv: avokado, pl: awokado, cs: avokádo, ru: авокадо, uk: авокадо, bg: авокадо, el: αβοκάντο, tr: avokado, ar: أفوكادو, he: אבוקדו, hi: एवोकाडो, th: อะโวคาโด | อโวคาโด, vi: quả bơ | trái bơ | bơ sáp | bơ trái | bơ tươi dầm, id: alpukat | avokad | alpokat | pokat, ms: avokado, zh: 牛油果 | 鳄梨 | 酪梨 | 奶油果, ja: アボカド | アボガド, ko: 아보카도 | 아보 }
 
 olive:
   is: vegetable
@@ -896,7 +896,7 @@ moringa:
   usda: 168417
   per100g: { kcal: 60, protein: 5.3, carb: 11.2, fat: 0.9, fibre: 2, sugar: 1, sodium: 9 }
   serving: 30
-  names: { en: malunggay | drumstick leaves, hi: सहजन, th: มะรุม, id: kelor | daun kelor }
+  names: { en: malunggay | drumstick leaves | murungai keerai | murungai, hi: सहजन, th: มะรุม, id: kelor | daun kelor }
 
 stink bean:
   is: vegetable
@@ -928,7 +928,7 @@ seaweed:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 20
-  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | irish moss | codium, es: alga | algas | lechuga de mar | kaiso, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 }
+  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | irish moss | codium, es: alga | algas | lechuga de mar | kaiso, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 }
 
 nori:
   is: seaweed

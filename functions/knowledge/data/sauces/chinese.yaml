@@ -36,7 +36,7 @@ olive vegetable:
   defining: pickled mustard greens 60, olive 10
   usual: vegetable oil 25, soy sauce 5
   occasional: peanut oil
-  names: { zh: 橄榄菜 | 榄菜 }
+  names: { zh: 橄榄菜 | 榄菜, th: หนำเลี๊ยบ | หนำเลี้ยบ | กานาฉ่าย }
 bouncy beef ball:
   english: beef balls
   role: protein
@@ -130,7 +130,7 @@ yellow bean paste:
   serving: 15
   defining: soy 50, water 28, salt 11
   usual: wheat flour 11
-  names: { en: yellow bean sauce | yellow soybean paste, th: เต้าเจี้ยว | เต้าเจี๊ยว, id: tauco | taoco | tauco medan, ms: taucu | taucho | tauchu | tauco, zh: 黄豆酱 | 黄酱 | 大酱 | 豆酱 | 柱侯 | 普宁豆酱 }
+  names: { en: yellow bean sauce | yellow soybean paste, th: เต้าเจี้ยว | เต้าเจี๊ยว, id: tauco | taoco | tauco medan | taoto, ms: taucu | taucho | tauchu | tauco, zh: 黄豆酱 | 黄酱 | 大酱 | 豆酱 | 柱侯 | 普宁豆酱 }
 doubanjiang:
   role: seasoning
   serving: 15
@@ -396,7 +396,7 @@ milk foam topping:
   serving: 50
   defining: cream 50, milk 25
   usual: cream cheese 15, sugar 10
-  names: { en: cheese foam | milk cap, vi: kem cheese | kem muối | kem mặn | váng sữa | màng sữa | kem macchiato | kem chese, zh: 奶盖 | 芝士奶盖 | 芝芝 }
+  names: { en: cheese foam | milk cap, vi: kem cheese | kem muối | kem mặn | váng sữa | màng sữa | kem macchiato | kem chese | sủi bọt, zh: 奶盖 | 芝士奶盖 | 芝芝 }
 takeaway fruity sauce:
   role: sauce
   serving: 110

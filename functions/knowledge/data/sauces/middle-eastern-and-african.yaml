@@ -11,7 +11,7 @@ toum:
   defining: garlic 18, vegetable oil 68
   usual: lemon juice 10, salt 1, water 3
   occasional: egg white, mayonnaise, yogurt
-  names: { en: lebanese garlic sauce, ar: ثومية | تومية | صلصة الثوم | مثومة | كريم ثوم }
+  names: { en: lebanese garlic sauce, ar: ثومية | تومية | صلصة الثوم | مثومة | كريم ثوم, he: ת'ום }
 garlic yogurt:
   role: sauce
   serving: 50
@@ -89,7 +89,7 @@ yufka:
   serving: 70
   defining: wheat flour 66, water 32
   usual: salt 1
-  names: { de: yufka, tr: yufka }
+  names: { de: yufka, tr: yufka | yufkadan | baklavalık yufka | baklavalık yufkadan }
 kataifi pastry:
   role: starch
   serving: 60

@@ -152,7 +152,7 @@ sambal:
   defining: chili 45
   usual: shallot 18, garlic 6, tomato 10, vegetable oil 12, shrimp paste 3, palm sugar 5, salt 2
   occasional: candlenut, dried anchovy
-  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal hitam | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek }
+  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | seruit | sambal bejek | sambal tuktuk, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal hitam | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek }
 sambal belacan:
   role: sauce
   serving: 20
@@ -284,3 +284,12 @@ nam pla wan:
   defining: palm sugar 50, fish sauce 22
   usual: dried shrimp 10, shallot 12, shrimp paste 3, chili 3
   names: { th: น้ำปลาหวาน }
+
+vietnamese hot sauce glaze:
+  english: spicy sauce
+  role: sauce
+  serving: 35
+  defining: hot sauce 35
+  usual: ketchup 25, sugar 18, fish sauce 10, garlic 6
+  occasional: gochujang, soy sauce, sesame
+  names: { vi: sốt cay | xốt cay | sốt cay ngọt }

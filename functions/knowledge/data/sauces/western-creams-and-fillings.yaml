@@ -18,7 +18,7 @@ ice cream:
   defining: milk 48, cream 32, sugar 16
   usual: egg yolk 3, vanilla 0.2
   occasional: soy lecithin, peanut, almond, wheat flour
-  names: { en: vanilla ice cream | icecream | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots, es: helado | nieve, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix | boule de glace | boules de glace, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos, nl: ijs | roomijs | ben and jerry | ben en jerry, sv: glass | vaniljglass, pl: lody, cs: zmrzlina, ru: мороженое | пломбир, uk: морозиво, bg: сладолед, el: παγωτό, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم, he: גלידה | גלידת, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền | kem xôi, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 | 빵빠레 | 월드콘 | 아이스콘 }
+  names: { en: vanilla ice cream | icecream | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots, es: helado | nieve, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix | boule de glace | boules de glace, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos, nl: ijs | roomijs | ben and jerry | ben en jerry, sv: glass | vaniljglass, pl: lody, cs: zmrzlina, ru: мороженое | пломбир, uk: морозиво, bg: сладолед, el: παγωτό, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم, he: גלידה | גלידת, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 | 빵빠레 | 월드콘 | 아이스콘 }
 
 caramel sauce:
   role: sweet
@@ -40,7 +40,7 @@ ganache:
   serving: 35
   defining: dark chocolate 52, cream 44
   usual: butter 4
-  names: { en: chocolate ganache | chocolate frosting | chocolate icing | fudge icing, ru: ганаш, ja: ガナッシュ, ko: 가나슈, he: גנאש }
+  names: { en: chocolate ganache | chocolate frosting | chocolate icing | fudge icing, ru: ганаш, ja: ガナッシュ, ko: 가나슈, he: גנאש, tr: ganaj }
 
 berry sauce:
   role: sweet
@@ -77,7 +77,7 @@ meringue:
   serving: 25
   defining: egg white 36, sugar 64
   occasional: almond
-  names: { en: italian meringue | swiss meringue | meringue kisses, es: merengue, it: meringa, de: baiser, pt: suspiro, sv: maräng, pl: beza, ru: безе | меренга, bg: целувки, el: μαρέγκα, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ, he: מרנג, th: เมอแรงค์, tr: beze, fr: meringué | meringuée, cs: pusinky }
+  names: { en: italian meringue | swiss meringue | meringue kisses, es: merengue, it: meringa, de: baiser, pt: suspiro, sv: maräng, pl: beza, ru: безе | меренга, bg: целувки, el: μαρέγκα, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ, he: מרנג, th: เมอแรงค์, tr: beze | mereng, fr: meringué | meringuée, cs: pusinky }
 
 lemon curd:
   role: sweet

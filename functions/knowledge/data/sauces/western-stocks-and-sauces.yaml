@@ -12,7 +12,7 @@ beef stock:
   defining: water 96, beef 2
   usual: onion 1, carrot 1, celery 1, salt 0.7
   occasional: wheat flour, soy protein
-  names: { en: beef broth | bone broth | veal stock, es: caldo de carne, fr: bouillon de bœuf | fond de veau, it: brodo di carne, de: rinderbrühe | fleischbrühe | kalbsfond | rinderfond, nl: runderbouillon, pl: bulion wołowy, cs: hovězí vývar, ru: говяжий бульон, bg: телешки бульон, tr: et suyu, sv: kalvfond | oxbuljong | kalvsky | nötbuljong | nötfond | fond | oxfond }
+  names: { en: beef broth | bone broth | veal stock, es: caldo de carne, fr: bouillon de bœuf | fond de veau, it: brodo di carne, de: rinderbrühe | fleischbrühe | kalbsfond | rinderfond, nl: runderbouillon, pl: bulion wołowy, cs: hovězí vývar, ru: говяжий бульон, bg: телешки бульон, tr: et suyu | kemik suyu, sv: kalvfond | oxbuljong | kalvsky | nötbuljong | nötfond | fond | oxfond }
 
 vegetable stock:
   role: liquid
@@ -43,7 +43,7 @@ tomato sauce:
   defining: tomato 90
   usual: olive oil 5, onion 6, garlic 1, basil 0.5, sugar 1, salt 0.8
   occasional: celery
-  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka, ru: томатный соус, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا, he: רוטב עגבניות | נפוליטנה | פומודורו, vi: sốt cà chua, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
+  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka, ru: томатный соус, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا, he: רוטב עגבניות | נפוליטנה | פומודורו, vi: sốt cà chua | sốt cà | xốt cà, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
 
 arrabbiata sauce:
   role: sauce
