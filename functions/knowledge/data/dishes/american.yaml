@@ -794,7 +794,7 @@ dishes:
     course: salad
     main: chicken breast
     defining: lettuce 120
-    usual: chicken breast 110, cabbage 60, mandarin 45, almond 16, wheat noodles 25, soy sauce 12, sesame oil 8, vegetable oil 22, sugar 14, rice vinegar 14, sesame 3
+    usual: chicken breast 110, cabbage 60, mandarin 45, almond 16, wheat noodles 25, soy sauce 12, sesame oil 8, vegetable oil 22, sugar 14, rice vinegar 14, sesame 3, wonton strips 6
     occasional: peanut, edamame, egg
     names: { en: chinese chicken salad | oriental chicken salad | asian salad | asian chopped salad | sesame chicken salad | mandarin chicken salad | asian sesame salad | oriental salad | asian sesame chicken salad | asian crunch salad }
 

@@ -449,7 +449,7 @@ dishes:
     course: soup
     method: boiled
     defining: chicken stock 230, tortilla chips 24
-    usual: tomato 65, chicken 45, avocado 26, queso fresco 16, ancho 3, salt 1
+    usual: tomato 65, chicken 45, avocado 26, queso fresco 16, ancho 3, salt 1, soup base 1
     occasional: sour cream, wheat flour
     names: { en: chicken tortilla soup | chicken enchilada soup, es: sopa de tortilla | sopa azteca }
 
