@@ -106,6 +106,7 @@ export function readQuantities(line) {
     readPhrase(phrase, whole, line);
   }
   const { portion, richness } = sizeOfSection(line) ?? {};
+  whole.sliced ??= termsIn([...line.section, ...titlesIn(line)]).some(isSlice) || undefined;
   whole.portion ??= portion;
   whole.richness ??= richness;
   const { people, ...amounts } = whole;

@@ -5,6 +5,8 @@
 room:
   { protein: 210, starch: 280, vegetable: 220, fruit: 100, topping: 70, sauce: 70, fat: 15, seasoning: 12, liquid: 250, drink: 30, sweet: 45, dish: 400 }
 leastRoom: 0.3
+# The share of its serving that the second of two named mains has: "sirloin & ribs".
+secondMain: 0.7
 # The most that goes into one dish of other dishes.
 fillings: 110
 # A dish of this weight takes a named food's whole serving, and a lighter one less.
@@ -21,13 +23,14 @@ servedAs:
   starter: { side: 0.6, snack: 0.7 }
   side: { starter: 1.5, main: 1.4 }
   snack: { starter: 1.6 }
+  soup: { side: 0.65 }
 
 # The usual energy of each course, and of the families that differ from it. A food is of a family by
 # descent, or by the last word of its key. Most English menus are American, and other countries
 # serve less.
 usualKcal:
   main:
-    { any: 620, burger: 720, sandwich: 550, sub sandwich: 680, melt: 750, wrap: 520, breakfast sandwich: 480, taco: 660, burrito: 750, quesadilla: 850, enchiladas: 950, fajitas: 1100, pizza: 950, pasta: 950, pasta dish: 950, ravioli: 900, lasagna: 950, risotto: 800, platter: 1100, skillet: 850, breakfast plate: 850, ribs: 1100, bowl: 600, pancake: 850, french toast: 850, omelette: 680, porridge: 260, yogurt: 250, fish: 540, shellfish: 540 }
+    { any: 620, burger: 720, sandwich: 550, sub sandwich: 680, melt: 750, wrap: 520, breakfast sandwich: 480, taco: 660, burrito: 700, quesadilla: 800, enchiladas: 950, fajitas: 1100, pizza: 950, pasta: 950, pasta dish: 950, ravioli: 900, lasagna: 950, risotto: 800, platter: 1100, skillet: 850, breakfast plate: 850, ribs: 1100, bowl: 600, potato: 700, pancake: 850, french toast: 850, omelette: 680, porridge: 260, yogurt: 250, fish: 540, shellfish: 540 }
   starter: { any: 800, platter: 1500, nachos: 1500, fries: 1100, quesadilla: 1000, sliders: 900, salad: 300 }
   side: { any: 190, potato: 220, corn: 160, chips: 250, vegetable: 80, legume: 150, chow mein: 400, cheese curds: 500, tots: 380, fries: 430, onion rings: 420, baked potato: 350, macaroni and cheese: 330, pasta: 350, fried rice: 400 }
   soup: { any: 300, chili con carne: 400 }

@@ -168,6 +168,7 @@ size:
   triple: { main: 2.4, times: 3 }
   light: { richness: 0.75, sectionWide: true }
   hearty: { richness: 1.15, unsaid: true }
+  assortment: { richness: 1.6, unsaid: true } # a trio, a tower
   meal: { withSides: true, unsaid: true } # "dinner", "basket": sides come with it, named or not
 
 # A unit that may stand `alone` is one of itself when it has no number. A `volume` measures a whole

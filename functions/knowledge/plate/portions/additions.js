@@ -1,4 +1,4 @@
-import { gramsOf, isDish, roleOf } from '../../catalog/kinship.js';
+import { gramsOf, isDish, isFlesh, roleOf } from '../../catalog/kinship.js';
 import { isBeside, proteinOf, scale } from './weights.js';
 
 /** A cookie takes less of a food than a salad does, and what a name boasts of is not skimped. */
@@ -33,6 +33,18 @@ function fitSauces({ parts, additions, dish }, { namedSauce }) {
   }
 }
 
+/** The ribs of "sirloin & ribs" are no topping. */
+function secondMainOf({ additions, ownCourse }, base) {
+  const isOfMeat = ownCourse === 'main' && proteinOf(base)?.grams > gramsOf(base) / 2;
+  const isPaired = ({ food, grams, mention: { phrase } }) =>
+    grams > 0 &&
+    isFlesh(food) &&
+    phrase.field === 'name' &&
+    phrase.link === 'and' &&
+    !phrase.governor;
+  return isOfMeat ? additions.find(isPaired) : undefined;
+}
+
 /** Sizes the foods that a line adds to its dish. */
 export function fitAdditions(plate, rules) {
   const { parts, additions, dish, lead } = plate;
@@ -40,6 +52,8 @@ export function fitAdditions(plate, rules) {
   const base = parts.filter((part) => !additions.includes(part));
   if (dish || lead?.kind === 'sauce') fitToDish(additions, base, rules);
   fitToRoom(additions, base, rules);
+  const second = secondMainOf(plate, base);
+  if (second) second.grams = Math.max(second.grams, second.food.serving * rules.secondMain);
   const fillings = additions.filter((part) => isDish(part.food) && !isBeside(part));
   if (gramsOf(fillings) > rules.fillings) scale(fillings, rules.fillings / gramsOf(fillings));
 }

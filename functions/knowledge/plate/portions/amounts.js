@@ -126,15 +126,20 @@ export function createAmounts({ find }, { servingOf, kcalOf }, rules) {
   }
 
   function byCount(plate, { count, grams, inches, ofPiece = 1 }) {
-    const portions = count && !grams && !inches && plate.subject && portionsIn(plate, count);
+    const portions =
+      count &&
+      !grams &&
+      (!inches || plate.dish?.pieces > 1) &&
+      plate.subject &&
+      portionsIn(plate, count);
     if (!portions || portions > MOST_PORTIONS) return false;
     scale(ownParts(plate), portions * ofPiece);
     return true;
   }
 
   /** A scoop of "rocky road" is ice cream, and no richer than ice cream is. */
-  function byScoops(plate, { scoops, portion = 1 }) {
-    if (!scoops) return false;
+  function byScoops(plate, { scoops, grams: weighed, portion = 1 }) {
+    if (!scoops || weighed) return false;
     const own = ownParts(plate);
     const iced = own.filter(({ food }) => food && isA(food, 'ice cream'));
     const { grams, kcal } = rules.scoop;

@@ -1,6 +1,7 @@
 import { OCCASIONAL, isAnyOf } from '../../catalog/catalog.js';
 import { gramsOf, isBread, isDish, isFlavour } from '../../catalog/kinship.js';
 import { ownPhrases } from '../../line/line.js';
+import { titlesIn } from '../../line/titles.js';
 import { tellingOf } from './telling.js';
 import { modestyOf, usualKcalOf } from './usual.js';
 import { ownParts, partsBeside, proteinOf, scale } from './weights.js';
@@ -36,7 +37,8 @@ export function createExpectation({ kcalOf, partsOfRule }, rules) {
     if (telling === 'untold' && isEmpty(plate))
       addUnnamed(plate, rules.unnamed.filling, rules.fillingKcal);
     const own = ownParts(plate);
-    const served = rules.servedAs[plate.ownCourse]?.[plate.course] ?? 1;
+    const sizes = rules.servedAs[plate.ownCourse];
+    const served = sizes?.[plate.course] ?? sizes?.[plate.heading?.course] ?? 1;
     scale(own, Math.max(served, Math.min(1, LIGHTEST_SIDE / gramsOf(own))));
     const [kcal, typical] = [kcalOf(own), usualKcalOf(plate, rules)];
     if (!typical || kcal === 0) return;
@@ -52,7 +54,9 @@ export function createExpectation({ kcalOf, partsOfRule }, rules) {
   function addSides(plate) {
     const { amounts, course, parts, line } = plate;
     const phrases = ownPhrases(line);
-    const onPlatter = line.name.some(({ styles }) => styles.some(({ key }) => key === 'platter'));
+    const onPlatter = [...line.name, ...titlesIn(line)].some(({ styles }) =>
+      styles.some(({ key }) => key === 'platter'),
+    );
     const isSide = ({ food, grams }) =>
       grams >= LIGHTEST_SIDE &&
       food &&

@@ -1,6 +1,8 @@
 import { isBread } from '../../catalog/kinship.js';
 import { mentionsIn, termsIn } from '../../line/line.js';
 
+const PLAIN_WORDS = ['of', 'fresh', 'fillet', 'breast'];
+
 /** Cheese as a main, or cranberry from the bakery, is the flavour of something unnamed. */
 function namesOnlyAFlavour({ dish, lead, ownCourse, heading }) {
   if (dish || !heading?.course) return false;
@@ -21,17 +23,23 @@ export function endsUnread({ subject, course }) {
 const isAmount = ({ meaning, number }) =>
   number || ['size', 'unit', 'number'].includes(meaning?.kind);
 
-/** A word that leaves a food as it is: "8 oz", "grilled", "fillet", "Atlantic". */
-const addsNothing = (term) =>
-  isAmount(term) ||
-  ['filler', 'of'].includes(term.meaning?.key) ||
-  (term.meaning?.kind === 'style' &&
-    !term.meaning.flesh &&
-    !term.meaning.defining &&
-    (term.meaning.method || !term.meaning.usual));
-
 const namesOnlyItsSubject = ({ subject, line }, besides) =>
   termsIn(line.name).every((term) => term === subject?.term || besides(term));
+
+const isPlainMethod = ({ meaning }) => meaning?.method && meaning.method !== 'deep-fried';
+
+/** "Grilled Atlantic salmon fillet" is just that, where "Atlantic shrimp" may be anything. */
+function isPlainlyCooked(plate) {
+  const saysHow = termsIn(plate.line.name).some(isPlainMethod);
+  return namesOnlyItsSubject(
+    plate,
+    (term) =>
+      isAmount(term) ||
+      isPlainMethod(term) ||
+      PLAIN_WORDS.includes(term.meaning?.key) ||
+      (saysHow && term.meaning?.key === 'filler'),
+  );
+}
 
 /** A dish's name with nothing but an amount. */
 export const isBare = (plate) => Boolean(plate.dish) && namesOnlyItsSubject(plate, isAmount);
@@ -50,5 +58,5 @@ export function tellingOf(plate) {
   if (dish || (course === 'main' && lead && isBread(lead))) return 'family';
   if (heading?.course === 'side') return 'side';
   const isHeaded = ['main', 'starter'].includes(heading?.course);
-  return isHeaded && !namesOnlyItsSubject(plate, addsNothing) ? 'headed' : 'plain';
+  return isHeaded && !isPlainlyCooked(plate) ? 'headed' : 'plain';
 }
