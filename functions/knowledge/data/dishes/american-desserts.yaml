@@ -232,7 +232,7 @@ dishes:
     defining: puffed rice 26, marshmallow 38
     usual: butter 10
     occasional: malt, soy lecithin
-    names: { en: marshmallow square | marshmallow bar }
+    names: { en: marshmallow square | marshmallow bar | rice crispy | rice krispie treat | rice crispy treat | marshmallow treat | marshmallow crispy bar }
 
   s'mores:
     course: dessert

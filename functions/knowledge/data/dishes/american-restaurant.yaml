@@ -150,8 +150,8 @@ dishes:
   cheddar biscuit:
     course: side
     method: baked
-    defining: buttermilk biscuit 55, cheddar 10
-    usual: garlic butter 4
+    defining: buttermilk biscuit 43, cheddar 8
+    usual: garlic butter 3
     names: { en: cheese biscuit }
 
   egg and cheese bagel:
@@ -289,7 +289,7 @@ dishes:
     course: side
     defining: potato chips 42
     occasional: milk powder, soybean oil, wheat flour
-    names: { en: lay's | lays | ruffles | miss vickie's | walkers crisps | bag of crisps | packet of crisps | house chips | housemade chips | saratoga chips | pub chips | bbq chips | salt and vinegar chips | kettle cooked chips | utz | zapp's | tyrrells | ready salted | baked chips | game chips | deli chips | spud chips }
+    names: { en: lay's | lays | ruffles | miss vickie's | walkers crisps | bag of crisps | packet of crisps | house chips | housemade chips | saratoga chips | pub chips | bbq chips | salt and vinegar chips | kettle cooked chips | utz | zapp's | tyrrells | ready salted | baked chips | game chips | deli chips | spud chips | jalapeno chips | sea salt chips | original chips | barbecue chips | sour cream and onion chips | ruffled chips | rippled chips }
 
   angels on horseback:
     course: starter
@@ -841,7 +841,7 @@ dishes:
     generic: true
     usual: cheese 40, cracker 25, fruit 100, egg 50
     occasional: almond, peanut butter, hummus
-    names: { en: protein box | protein pack | bistro box | snack pack | grazing box }
+    names: { en: protein box | protein pack | bistro box | snack pack | grazing box | cheese and fruit box | hummus box | protein pot }
 
   egg white sandwich:
     course: main

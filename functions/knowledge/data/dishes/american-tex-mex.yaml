@@ -6,8 +6,8 @@ dishes:
     course: main
     main: beef
     generic: true
-    defining: flour tortilla 110
-    usual: beef 115, mexican rice 115, pinto bean 90, monterey jack 32, salsa roja 45, sour cream 28
+    defining: flour tortilla 85
+    usual: beef 90, mexican rice 90, pinto bean 70, monterey jack 25, salsa roja 36, sour cream 22
     occasional: guacamole, chipotle mayo
     names: { ru: буррито, uk: буріто, bg: бурито, el: μπουρίτο, ar: بوريتو, he: בוריטו, hi: बरिटो, th: เบอร์ริโต, zh: 墨西哥卷饼 | 墨西哥卷, ja: ブリトー | ブリート, ko: 부리토 | 브리또 | 부리또, en: quesarito }
 
@@ -97,19 +97,19 @@ dishes:
     course: starter
     method: deep-fried
     defining: tortilla chips 125, salsa roja 130
-    names: { en: chips & salsa | salsa and chips, es: totopos con salsa }
+    names: { en: chips & salsa | salsa and chips | chips and pico | chips and pico de gallo, es: totopos con salsa }
 
   chips and queso:
     course: starter
     method: deep-fried
     defining: tortilla chips 120, queso dip 170
-    names: { en: chips & queso | queso and chips | queso chips | chips con queso }
+    names: { en: chips & queso | queso and chips | queso chips | chips con queso | chips and nacho cheese | chips and nacho cheese sauce | chips and cheese sauce | chips and queso dip | queso dip with chips | queso dip and chips }
 
   chips and guacamole:
     course: starter
     method: deep-fried
     defining: tortilla chips 105, guacamole 140
-    names: { en: chips and guac | guacamole and chips | chips & guacamole | guac and chips | chips guacamole, es: guacamole con totopos }
+    names: { en: chips and guac | guacamole and chips | chips & guacamole | guac and chips | chips guacamole | chips and fresh guac | guacamole with chips, es: guacamole con totopos }
 
   seven layer dip:
     course: starter

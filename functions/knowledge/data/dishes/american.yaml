@@ -379,7 +379,7 @@ dishes:
     defining: ziti 260, tomato sauce 180
     usual: mozzarella 70, ricotta 70, parmesan 14, salt 1
     occasional: italian sausage, egg
-    names: { en: pasta bake, fr: gratin de pâtes, it: pasta al forno }
+    names: { en: pasta bake | baked penne | baked rigatoni | baked mostaccioli | baked spaghetti, fr: gratin de pâtes, it: pasta al forno }
 
   stuffed shells:
     course: main
@@ -435,8 +435,8 @@ dishes:
   prime rib:
     course: main
     method: roasted
-    defining: ribeye 350
-    usual: demi-glace 55, soup base 1
+    defining: ribeye 370
+    usual: demi-glace 60, soup base 1.1
     occasional: horseradish sauce
     names: { en: standing rib roast }
 
@@ -519,7 +519,7 @@ dishes:
     defining: squid 210
     usual: seasoned flour coating 70, vegetable oil 37, tomato sauce 55, lemon 18
     occasional: aioli
-    names: { en: calamari rings | crispy calamari | fried squid, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana, fr: calamars frits, it: calamari fritti, de: tintenfischringe, pt: lula à dorê | lulas fritas, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky }
+    names: { en: calamari rings | crispy calamari | fried squid | pan-fried calamari, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana, fr: calamars frits, it: calamari fritti, de: tintenfischringe, pt: lula à dorê | lulas fritas, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky }
 
   fried clams:
     course: main
@@ -683,7 +683,7 @@ dishes:
     like: chowder
     defining: potato 130
     usual: cheddar 20, bacon 12, sour cream 15
-    names: { en: baked potato soup }
+    names: { en: baked potato soup | irish potato soup }
 
   split pea soup:
     course: soup
@@ -888,7 +888,7 @@ dishes:
     method: deep-fried
     defining: french fries 320
     usual: cheddar 50, bacon 30, ranch dressing 45, scallion 5, queso dip 60
-    names: { en: dirty fries | loaded chips | bacon cheese fries | loaded tots | totchos | irish nachos | topped chips | smothered fries | loaded waffle fries | loaded curly fries | loaded wedges | messy fries | garbage fries | loaded tater tots | loaded sweet potato tots | loaded french fries | loaded potato wedges | animal style fries | animal fries }
+    names: { en: dirty fries | loaded chips | bacon cheese fries | loaded tots | totchos | irish nachos | topped chips | smothered fries | loaded waffle fries | loaded curly fries | loaded wedges | messy fries | garbage fries | loaded tater tots | loaded sweet potato tots | loaded french fries | loaded potato wedges | animal style fries | animal fries | carne asada fries | pulled pork fries | brisket fries | bacon ranch fries | buffalo chicken fries | cheesesteak fries | nacho fries }
 
   chili cheese fries:
     course: starter
@@ -938,7 +938,7 @@ dishes:
     defining: corn 125
     usual: butter 9, salt 0.5
     occasional: soybean oil
-    names: { en: corn cobette | buttered corn | corn ribs, es: mazorca, de: maiskolben, nl: maiskolf, cs: kukuřičný klas, sv: majskolv, pt: milho cozido | espiga de milho }
+    names: { en: corn cobette | buttered corn | corn ribs | ear of corn, es: mazorca, de: maiskolben, nl: maiskolf, cs: kukuřičný klas, sv: majskolv, pt: milho cozido | espiga de milho }
 
   creamed corn:
     course: side
@@ -1107,7 +1107,7 @@ dishes:
   pretzel dog:
     course: snack
     method: baked
-    defining: soft pretzel 65, frankfurter 48
+    defining: soft pretzel 70, frankfurter 50
     occasional: cheese
     names: { en: pretzel dogs }
 

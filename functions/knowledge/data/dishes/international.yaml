@@ -11,7 +11,7 @@ dishes:
     course: soup
     method: boiled
     generic: true
-    usual: vegetable stock 260, onion 20, carrot 25, potato 35, vegetable oil 7, salt 0.5, soup base 1
+    usual: vegetable stock 260, onion 20, carrot 25, potato 50, vegetable oil 9, salt 0.5, soup base 1
     occasional: wheat flour, cream, chicken stock
     names: { es: sopa, fr: soupe | potage, it: zuppa | minestra, de: suppe | süppchen, pt: sopa, nl: soep, sv: soppa, pl: zupa, cs: polévka | polievka, ru: суп | похлёбка, uk: суп | юшка, bg: супа | чорба, el: σούπα, tr: çorba | çorbası, ar: شوربة | حساء, he: מרק, hi: सूप, th: ซุป, vi: súp | xúp | soup, id: sup, ms: sup, zh: 汤, ja: スープ, ko: 수프 | 스프 }
 

@@ -535,7 +535,7 @@ tortilla chips:
   tags: [processed, seedOil]
   role: starch
   serving: 55
-  names: { en: corn chips | totopos | tortilla strips | nacho chips | fritos | corn tortilla chips, es: totopos, de: tortillachips, ru: кукурузные чипсы, zh: 玉米片, ja: トルティーヤチップス, ko: 나초칩 | 또띠아칩 | 나쵸칩 }
+  names: { en: corn chips | totopos | tortilla strips | nacho chips | fritos | corn tortilla chips | blue corn chips, es: totopos, de: tortillachips, ru: кукурузные чипсы, zh: 玉米片, ja: トルティーヤチップス, ko: 나초칩 | 또띠아칩 | 나쵸칩 }
 
 cheese puffs:
   is: corn

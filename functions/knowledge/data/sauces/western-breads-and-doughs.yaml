@@ -372,6 +372,7 @@ cookie dough:
   serving: 35
   defining: wheat flour 36, sugar 31, butter 23
   usual: egg 9, soy lecithin 0.2, salt 0.7
+  names: { en: chocolate chip cookie dough }
 
 biscuit crumb base:
   role: sweet
