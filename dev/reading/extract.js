@@ -4,12 +4,13 @@
 import { existsSync } from 'node:fs';
 import ort from 'onnxruntime-node';
 import sharp from 'sharp';
+import { standUp } from '../../functions/reading/text/columns.js';
 import { CROP_HEIGHT, cropStrip } from '../../functions/reading/text/crop.js';
 import { BLANK, STOCK_LETTERS, lettersOf, reorder } from '../../functions/reading/text/letters.js';
 import { recogniserModel } from '../../functions/reading/text/models/stock.js';
 import { turned } from '../../functions/reading/text/strips.js';
 import { EAST_ASIAN, createFontPicker } from './fonts.js';
-import { createRandom } from './random.js';
+import { Dice } from '../menus/dice.js';
 import { renderLine } from './render.js';
 import { SCRIPTS, createWriter } from './texts.js';
 import { STEPS_PER_DEVIATION, load, save, workPath } from './work.js';
@@ -26,25 +27,27 @@ const pickers = {
 };
 const writers = {};
 
-async function readLine(script, pickFont, random, { column, flipped } = {}) {
+async function readLine(script, pickFont, dice, pose = {}) {
+  const { column, flipped, restacked } = pose;
   writers[script] ??= createWriter(script);
-  const text = writers[script].write(random);
+  const text = writers[script].write(dice);
   const font = pickFont(
-    text.replace(script === 'latin' ? /\P{L}/gu : /[^\p{L}\p{M}]|[a-zA-Z]/gu, '') || 'a1',
-    random,
+    text.replace(script === 'latin' ? /\P{L}/gu : /[^\p{L}\p{M}\p{N}]|\w/gu, '') || 'a1',
+    dice,
   );
-  if (!font || (column && !EAST_ASIAN.test(text)))
-    return readLine(script, pickFont, random, { column, flipped });
-  const signs = ['aZ1&(', ...(text.replaceAll('ー', '一｜').match(/[€£¥₪₹|·]|一｜/g) ?? [])];
-  const fallbacks = signs.map((sign) => pickers.training(sign, random)).filter(Boolean);
-  const { photo, strip } = await renderLine(text, [font, ...fallbacks].join(', '), random, {
-    column,
+  if (!font || (column && !EAST_ASIAN.test(text))) return readLine(script, pickFont, dice, pose);
+  const signs = ['aZ1&(', ...(text.match(/[€£¥₪₹|·]/g) ?? [])];
+  const fallbacks = signs.map((sign) => pickers.training(sign, dice)).filter(Boolean);
+  const { photo, strip } = await renderLine(text, [font, ...fallbacks].join(', '), dice, {
+    // Restacking may cut a brush's characters wrongly, and then their label would not hold.
+    column: column && (!restacked && dice.odds(0.4) ? 'brush' : 'type'),
   });
-  const crop = cropStrip(
+  const lying = cropStrip(
     photo,
     turned(strip, flipped ? 2 : 0),
-    random.between(0.8, 1.3) * (SCRIPTS[script].size ? 0.9 : 1),
+    restacked ? 1 : dice.between(0.8, 1.3) * (SCRIPTS[script].size && !column ? 0.9 : 1),
   );
+  const crop = restacked ? standUp(lying) : lying;
   const { features, probabilities } = await session.run({
     x: new ort.Tensor(crop.data, [1, 3, CROP_HEIGHT, crop.width]),
   });
@@ -62,16 +65,24 @@ async function readLine(script, pickFont, random, { column, flipped } = {}) {
       .filter((letter) => stockIndex.has(letter))
       .map((letter) => [letter, stockFor(stockIndex.get(letter))]),
   );
-  return { script, column, flipped, letters, frames, stock, features: features.data };
+  return {
+    script,
+    column: column && !restacked,
+    flipped,
+    letters,
+    frames,
+    stock,
+    features: features.data,
+  };
 }
 
 /** The mean and deviation of each feature over all scripts, by which features are stored as bytes. */
 async function measureFeatures() {
-  const random = createRandom('scales');
+  const dice = new Dice('scales');
   const rows = [];
   for (const script of Object.keys(SCRIPTS)) {
     for (let i = 0; i < 25; i++) {
-      const { features, frames } = await readLine(script, pickers.training, random);
+      const { features, frames } = await readLine(script, pickers.training, dice);
       const size = features.length / frames;
       for (let t = 0; t < frames; t++) rows.push(features.subarray(t * size, (t + 1) * size));
     }
@@ -87,12 +98,18 @@ async function measureFeatures() {
   };
 }
 
-function readTurnedLine(pickFont, random) {
-  const column = random.chance(0.3);
-  const script = random.pick(
+function readTurnedLine(pickFont, dice) {
+  const column = dice.odds(0.3);
+  const script = dice.pickone(
     column ? ['han', 'han', 'han', 'hangul'] : ['latin', 'latin', 'han', ...Object.keys(SCRIPTS)],
   );
-  return readLine(script, pickFont, random, { column, flipped: !column || random.chance(0.5) });
+  return readLine(script, pickFont, dice, { column, flipped: !column || dice.odds(0.5) });
+}
+
+/** Some Chinese and Japanese lines are columns, which the reader tries both lying and restacked. */
+function readUprightLine(pickFont, dice) {
+  const column = set === 'han' && dice.odds(0.4);
+  return readLine(set, pickFont, dice, { column, restacked: column && dice.odds(0.3) });
 }
 
 if (!existsSync(workPath('features', 'scales'))) save('scales', await measureFeatures());
@@ -115,7 +132,7 @@ function toBytes(features) {
 }
 
 for (let shard = Number(first); shard <= Number(last); shard++) {
-  const random = createRandom(`${set} ${shard}`);
+  const dice = new Dice(`${set} ${shard}`);
   const pickFont = shard ? pickers.training : pickers.heldOut;
   const lines = [];
   for (
@@ -123,9 +140,7 @@ for (let shard = Number(first); shard <= Number(last); shard++) {
     frames < (shard ? SHARD_FRAMES : SHARD_FRAMES / 3);
     frames += lines.at(-1).frames
   ) {
-    const line = await (set === 'turned'
-      ? readTurnedLine(pickFont, random)
-      : readLine(set, pickFont, random));
+    const line = await (set === 'turned' ? readTurnedLine : readUprightLine)(pickFont, dice);
     lines.push({ ...line, features: toBytes(line.features) });
   }
   save(`${set}-${shard}`, { alphabet: writers[set]?.alphabet, lines });

@@ -6,7 +6,7 @@ import { workPath } from './work.js';
 
 /** Families that no head is trained on, so that they can measure it. Together they cover every script. */
 const HELD_OUT =
-  /^(ibm-plex|literata|commissioner|bitter|k2d|taviraj|almarai|lateef|assistant|gowun|mukta|karma|shippori|Hadasim|WenQuanYi Micro)/;
+  /^(ibm-plex|literata|commissioner|bitter|cookie|schoolbell|k2d|taviraj|almarai|lateef|assistant|gowun|mukta|karma|shippori|Hadasim|WenQuanYi Micro)/;
 const WEB_FONT =
   /@fontsource\/([^/]+)\/files\/\1-(?!math|symbols|emoji)[a-z-]+-([1-9]00-\w+)\.woff2$/;
 const OTHER_NOTO =
@@ -86,7 +86,7 @@ export function createFontPicker({ heldOut }) {
   }
 
   /** A CSS family list that can draw the text, or null. No maker or large family crowds out the rest. */
-  return function pickFont(text, random) {
+  return function pickFont(text, dice) {
     const codes = [...new Set(text)].map((character) => character.codePointAt(0));
     // East Asian fonts carry Greek and Cyrillic only as full-width symbols.
     const eastAsian = EAST_ASIAN.test(text);
@@ -97,13 +97,16 @@ export function createFontPicker({ heldOut }) {
     const families = [...new Map(able.map((face) => [face.family, face])).values()];
     const siblings = new Map();
     for (const { maker } of families) siblings.set(maker, (siblings.get(maker) ?? 0) + 1);
-    const { family } = random.weighted(
+    const { family } = dice.weighted(
       families,
-      ({ maker }) => (/noto|liberation|urw/.test(maker) ? 3 : 1) * siblings.get(maker) ** -0.4,
+      families.map(
+        ({ maker }) => (/noto|liberation|urw/.test(maker) ? 3 : 1) * siblings.get(maker) ** -0.4,
+      ),
     );
-    const face = random.weighted(
-      able.filter((other) => other.family === family),
-      ({ style }) => (/italic|oblique|extra|200/i.test(style) ? 0.3 : 1),
+    const styles = able.filter((other) => other.family === family);
+    const face = dice.weighted(
+      styles,
+      styles.map(({ style }) => (/italic|oblique|extra|200/i.test(style) ? 0.3 : 1)),
     );
     return draws(face, text) ? cssFamilies(face) : null;
   };

@@ -1,29 +1,14 @@
 import ort from 'onnxruntime-node';
 import { FLOAT, Graph } from '../../functions/reading/text/models/graph.js';
+import { adamW, columnSums, operator, times, transposedTimes } from '../learning.js';
 import { STEPS_PER_DEVIATION } from './work.js';
 
 const WEIGHT_DECAY = 0.1;
 
-/** onnxruntime does the heavy arithmetic of training too, one operator at a time. */
-async function operator(inputs, build) {
-  const graph = new Graph();
-  graph.outputs = [build(graph, ...inputs.map((name) => graph.input(name)))];
-  const session = await ort.InferenceSession.create(graph.toBytes(), { intraOpNumThreads: 1 });
-  return async (...tensors) =>
-    Object.values(
-      await session.run(Object.fromEntries(inputs.map((name, i) => [name, tensors[i]]))),
-    )[0];
-}
-
-const product = (attributes) =>
-  operator(['a', 'b'], (graph, a, b) => graph.add('Gemm', [a, b, graph.constant([0])], attributes));
 const affine = await operator(['x', 'w', 'b'], (graph, ...inputs) =>
   graph.add('Gemm', inputs, { transB: 1 }),
 );
-const times = await product({});
-const transposedTimes = await product({ transA: 1 });
 const softmax = await operator(['x'], (graph, x) => graph.add('Softmax', [x]));
-const columnSums = await operator(['x'], (graph, x) => graph.add('ReduceSum', [x], { axes: [0] }));
 const addRectified = await operator(['x', 'y'], (graph, x, y) =>
   graph.add('Add', [x, graph.add('Relu', [y])]),
 );
@@ -32,30 +17,10 @@ export const matrix = (rows, columns) =>
   new ort.Tensor(new Float32Array(rows * columns), [rows, columns]);
 
 /** A matrix that AdamW moves. */
-class Parameter {
-  constructor(rows, columns, initial = () => 0) {
-    this.tensor = matrix(rows, columns);
-    this.tensor.data.set(this.tensor.data.map(initial));
-    this.momentum = new Float32Array(rows * columns);
-    this.energy = new Float32Array(rows * columns);
-    this.steps = 0;
-  }
-
-  step({ data: gradient }, rate) {
-    const {
-      momentum,
-      energy,
-      tensor: { data },
-    } = this;
-    this.steps++;
-    const size = (rate * Math.sqrt(1 - 0.99 ** this.steps)) / (1 - 0.9 ** this.steps);
-    const kept = 1 - rate * WEIGHT_DECAY;
-    for (let i = 0; i < data.length; i++) {
-      momentum[i] = 0.9 * momentum[i] + 0.1 * gradient[i];
-      energy[i] = 0.99 * energy[i] + 0.01 * gradient[i] * gradient[i];
-      data[i] = kept * data[i] - (size * momentum[i]) / (Math.sqrt(energy[i]) + 1e-4);
-    }
-  }
+function parameter(rows, columns, initial = () => 0) {
+  const tensor = matrix(rows, columns);
+  tensor.data.set(tensor.data.map(initial));
+  return { tensor, step: adamW(tensor.data, WEIGHT_DECAY) };
 }
 
 function addRow(target, to, source, from, length) {
@@ -76,6 +41,8 @@ function eachNeighbour(lengths, reach, link) {
   }
 }
 
+const partsAmong = (classParts) => [...new Set(classParts.flat())];
+
 /**
  * A head: a projection of the features, residual convolutions along the line, and a softmax. Each
  * class's weights are the sum of its parts' (ệ is e, a circumflex and a dot; 밥 is three jamo), so a
@@ -83,19 +50,58 @@ function eachNeighbour(lengths, reach, link) {
  */
 export class Network {
   /** @param {{ inputs: number, width: number, reaches: number[], classParts: string[][] }} shape */
-  constructor({ inputs, width, reaches, classParts }, random) {
+  constructor({ inputs, width, reaches, classParts }, dice) {
     const layer = (rows, columns, biases = rows) => ({
-      weights: new Parameter(rows, columns, () => random.between(-1, 1) / Math.sqrt(columns)),
-      bias: new Parameter(1, biases),
+      weights: parameter(rows, columns, () => dice.between(-1, 1) / Math.sqrt(columns)),
+      bias: parameter(1, biases),
     });
-    const parts = [...new Set(classParts.flat())];
+    const parts = partsAmong(classParts);
     this.links = classParts.flatMap((names, index) =>
       names.map((name) => [index, parts.indexOf(name)]),
     );
-    Object.assign(this, { width, classes: classParts.length, parts: parts.length });
+    Object.assign(this, { width, classParts, classes: classParts.length, parts: parts.length });
     this.first = layer(width, inputs);
     this.blocks = reaches.map((reach) => ({ reach, ...layer(width, 3 * width) }));
     this.last = layer(parts.length, width, classParts.length);
+  }
+
+  /** Takes over the weights of a file that `toModel` wrote, perhaps for other classes and scales. */
+  resume(model, classParts, scales) {
+    const graph = new Graph(model);
+    const operandOf = (node) => graph.read(node.input[1])?.data;
+    const [[mean], [deviation], units, biases] = ['Sub', 'Div', 'Mul', 'Add'].map((type) =>
+      graph.nodes(type).map(operandOf).filter(Boolean),
+    );
+    const weights = graph.nodes('Mul').map(({ input }, layer) => {
+      const {
+        data,
+        dims: [, columns],
+      } = graph.read(graph.maker(input[0]).input[0]);
+      return Array.from(units[layer], (unit, r) =>
+        Float32Array.from(data.subarray(r * columns, (r + 1) * columns), (byte) => byte * unit),
+      );
+    });
+    weights[0].forEach((row, r) =>
+      row.forEach((weight, i) => {
+        biases[0][r] += (weight * (scales.mean[i] - mean[i])) / deviation[i];
+        row[i] *= scales.deviation[i] / deviation[i];
+      }),
+    );
+    [this.first, ...this.blocks].forEach((layer, i) => {
+      weights[i].forEach((row, r) => layer.weights.tensor.data.set(row, r * row.length));
+      layer.bias.tensor.data.set(biases[i]);
+    });
+
+    const [knownParts, knownClasses] = [partsAmong(classParts), classParts.map(String)];
+    partsAmong(this.classParts).forEach((part, r) =>
+      this.last.weights.tensor.data.set(
+        weights.at(-1)[knownParts.indexOf(part)] ?? [],
+        r * this.width,
+      ),
+    );
+    this.last.bias.tensor.data.set(
+      this.classParts.map((names) => biases.at(-1)[knownClasses.indexOf(String(names))] ?? 0),
+    );
   }
 
   /** @returns the probabilities, and `learn(error, rate)` to step against their logits' gradient */

@@ -32,7 +32,7 @@ const spelled = (lists) =>
 
 /**
  * For each head: the characters of its words, how many letters it may learn, whether it leaves
- * spaces out, and a general word list for each of its languages.
+ * spaces out, its own digits, and a general word list for each of its languages.
  */
 export const SCRIPTS = {
   latin: {
@@ -53,7 +53,7 @@ export const SCRIPTS = {
       ro: 'ro_RO',
       da: 'da_DK',
     }),
-    shares: { en: 5, vi: 9, tr: 2, pl: 2, cs: 2, fr: 2, hu: 0.4, ro: 0.4, da: 0.4 },
+    shares: { en: 16, vi: 10, tr: 2, pl: 2, cs: 2, fr: 2, hu: 0.4, ro: 0.4, da: 0.4 },
   },
   han: {
     pattern: /^[一-鿿々ぁ-んァ-ヶー]+$/,
@@ -62,9 +62,10 @@ export const SCRIPTS = {
       'zh-Hant': chineseList,
       zh: () => simplify(chineseList().join(' ')).split(' '),
     },
-    shares: { ja: 5, 'zh-Hant': 3.5, zh: 1.5 },
+    shares: { ja: 6, 'zh-Hant': 3, zh: 1 },
     size: 1300,
     unspaced: 0.92,
+    digits: '〇一二三四五六七八九',
   },
   hangul: { pattern: /^[가-힣]+$/, lists: spelled({ ko: 'ko' }), size: 1300, unspaced: 0.5 },
   thai: { pattern: /^[ก-ฺเ-์]+$/, lists: spelled({ th: 'th_TH' }), unspaced: 0.85 },
@@ -74,9 +75,13 @@ export const SCRIPTS = {
     shares: { ru: 3 },
   },
   greek: { pattern: /^[ΆΈ-ώ]+$/, lists: spelled({ el: 'el_GR' }) },
-  arabic: { pattern: /^[ء-غف-ي]+$/, lists: spelled({ ar: 'ar' }) },
+  arabic: { pattern: /^[ء-غف-ي]+$/, lists: spelled({ ar: 'ar' }), digits: '٠١٢٣٤٥٦٧٨٩' },
   hebrew: { pattern: /^[א-ת']+$/, lists: spelled({ he: 'he_IL' }) },
-  devanagari: { pattern: /^[\u0901-\u094d]+$/, lists: spelled({ hi: 'hi_IN' }) },
+  devanagari: {
+    pattern: /^[\u0901-\u094d]+$/,
+    lists: spelled({ hi: 'hi_IN' }),
+    digits: '०१२३४५६७८९',
+  },
 };
 
 const SIGNS = [...' 0123456789.,:-/()&\'"+*%!|$€£¥₪₹…'];
@@ -127,30 +132,30 @@ function chooseAlphabet(languages, size = 800) {
   return [...new Set([...SIGNS, ...common.slice(0, size).map(([letter]) => letter)])];
 }
 
-function price(random) {
-  const whole = random.below(random.pick([20, 100, 1000]));
-  const amount = random.pick([
+function price(dice) {
+  const whole = dice.natural({ max: dice.pickone([19, 99, 999]) });
+  const amount = dice.pickone([
     `${whole}`,
     `${whole}`,
-    `${whole}.${random.below(10)}0`,
-    `${whole},${random.below(10)}00`,
+    `${whole}.${dice.natural({ max: 9 })}0`,
+    `${whole},${dice.natural({ max: 9 })}00`,
   ]);
-  return random.pick([
+  return dice.pickone([
     amount,
     amount,
     amount,
     amount,
-    `${random.pick('$€£¥₪₹+')}${amount}`,
-    `${amount}${random.pick('€%')}`,
+    `${dice.pickone([...'$€£¥₪₹+'])}${amount}`,
+    `${amount}${dice.pickone([...'€%'])}`,
   ]);
 }
 
 /** Writes menu-like lines in a script: words, prices, punctuation and the odd English word. */
 export function createWriter(script) {
-  const { size, unspaced = 0, lists } = SCRIPTS[script];
+  const { size, unspaced = 0, digits = '', lists } = SCRIPTS[script];
   const languages = Object.keys(lists).map((lang) => loadLanguage(lang, SCRIPTS[script]));
   const english = loadLanguage('en', SCRIPTS.latin);
-  const alphabet = chooseAlphabet(languages, size);
+  const alphabet = [...chooseAlphabet(languages, size), ...digits];
   const own = new Set(alphabet);
   for (const language of [...languages, english]) {
     language.rare = [...language.byLetter]
@@ -158,46 +163,59 @@ export function createWriter(script) {
       .map(([, words]) => words);
   }
 
-  function wordIn({ general, food, rare }, random) {
+  function wordIn({ general, food, rare }, dice) {
     // Choosing by letter gives the rare ones their turn.
-    if (rare.length && random.chance(0.35))
-      return random.pick(random.weighted(rare, (words) => words.length ** 0.2));
-    return random.pick(food.length && random.chance(0.55) ? food : general);
+    if (rare.length && dice.odds(0.35))
+      return dice.pickone(
+        dice.weighted(
+          rare,
+          rare.map((words) => words.length ** 0.2),
+        ),
+      );
+    return dice.pickone(food.length && dice.odds(0.55) ? food : general);
   }
 
-  function write(random) {
-    const language = random.weighted(languages, ({ share }) => share);
-    const style = random.pick(['lower', 'lower', 'title', 'upper', 'title', 'upper']);
-    const length = random.between(0.15, 1) * (size ? 9 : 20);
-    let text = random.chance(0.05) ? `${random.below(40)}. ` : '';
+  function write(dice) {
+    if (!digits || dice.odds(size ? 0.85 : 0.6)) return compose(dice);
+    return (dice.odds(0.25) ? price(dice) : compose(dice)).replace(/\d/g, (digit) => digits[digit]);
+  }
+
+  function compose(dice) {
+    const language = dice.weighted(
+      languages,
+      languages.map(({ share }) => share),
+    );
+    const style = dice.pickone(['lower', 'lower', 'title', 'upper', 'title', 'upper']);
+    const length = dice.between(0.15, 1) * (size ? 9 : 20);
+    let text = dice.odds(0.05) ? `${dice.natural({ max: 39 })}. ` : '';
     while (true) {
-      const from = random.chance(0.05) ? english : language;
-      let word = wordIn(from, random);
+      const from = dice.odds(0.05) ? english : language;
+      let word = wordIn(from, dice);
       if (style === 'upper') word = word.toLocaleUpperCase(from.lang);
       if (style === 'title')
         word =
           (from.lang === 'el' ? word[0].toUpperCase() : word[0].toLocaleUpperCase(from.lang)) +
           word.slice(1);
-      if (random.chance(0.06))
-        word = random.pick([
+      if (dice.odds(0.06))
+        word = dice.pickone([
           `(${word})`,
           `(${word})`,
           `(${word})`,
           `"${word}"`,
-          `${word}${random.pick("*!.':")}`,
+          `${word}${dice.pickone([..."*!.':"])}`,
         ]);
-      text += random.chance(0.08) ? ` ${price(random)} ` : word;
+      text += dice.odds(0.08) ? ` ${price(dice)} ` : word;
       if (text.length >= length) break;
-      if (script === 'han' && random.chance(0.06)) text += random.pick('、·');
-      else if (random.chance(0.14))
-        text += random.pick([', ', ', ', ', ', ', ', ' / ', '/', '-', ' - ', ' & ', ' + ', ' | ']);
-      else if (!random.chance(unspaced)) text += ' ';
+      if (script === 'han' && dice.odds(0.06)) text += dice.pickone([...'、·']);
+      else if (dice.odds(0.14))
+        text += dice.pickone([', ', ', ', ', ', ', ', ' / ', '/', '-', ' - ', ' & ', ' + ', ' | ']);
+      else if (!dice.odds(unspaced)) text += ' ';
     }
-    if (random.chance(0.06)) text = `${text.trim()}…${random.chance(0.4) ? price(random) : ''}`;
+    if (dice.odds(0.06)) text = `${text.trim()}…${dice.odds(0.4) ? price(dice) : ''}`;
     text = text.normalize().replace(/ +/g, ' ').trim();
     return lettersOf(text).every((letter) => own.has(letter) || stock.has(letter))
       ? text
-      : write(random);
+      : compose(dice);
   }
 
   return { alphabet, write };

@@ -1,16 +1,18 @@
 // Trains one head on the shards that extract.js stored, and writes it to functions/reading/weights/.
-// Usage: node dev/reading/train.js SCRIPT|router EPOCHS
-import { existsSync, writeFileSync } from 'node:fs';
+// Usage: node dev/reading/train.js [--resume] SCRIPT|router EPOCHS
+// With --resume it goes on from the weights that are there, which is worth it on new shards only.
+import { existsSync, readFileSync, writeFileSync } from 'node:fs';
+import { parseArgs } from 'node:util';
 import { distance } from 'fastest-levenshtein';
 import { BLANK, DEFER, scriptOf } from '../../functions/reading/text/letters.js';
 import { align } from './ctc.js';
 import { Network, matrix } from './network.js';
-import { createRandom } from './random.js';
+import { Dice } from '../menus/dice.js';
 import { SCRIPTS } from './texts.js';
 import { STEPS_PER_DEVIATION, load, workPath } from './work.js';
 
 const BATCH_FRAMES = 1200;
-const PEAK_RATE = 0.0015;
+const PEAK_RATE = { fresh: 0.0015, resumed: 0.0006 };
 const DROPOUT = 0.2;
 const SHAPES = {
   router: { width: 64, reaches: [1, 2, 5] },
@@ -20,8 +22,14 @@ const SHAPES = {
 /** The router sees most of what menus have most of, so that it leans that way. */
 const ROUTER_SHARDS = { latin: 12, han: 6, turned: 4, other: 3 };
 
-const [head, epochs] = process.argv.slice(2);
-const random = createRandom(head);
+const {
+  values: { resume },
+  positionals: [head, epochs],
+} = parseArgs({ options: { resume: { type: 'boolean' } }, allowPositionals: true });
+const [modelFile, classFile] = ['onnx', 'txt'].map(
+  (type) => new URL(`../../functions/reading/weights/${head}.${type}`, import.meta.url),
+);
+const dice = new Dice(head);
 const scales = load('scales');
 const inputs = scales.mean.length;
 
@@ -42,7 +50,6 @@ function readingTask() {
   const own = new Set(alphabet);
   return {
     classes: [BLANK, DEFER, ...alphabet],
-    classParts: [[BLANK], [DEFER], ...alphabet.map((letter) => [...letter.normalize('NFD')])],
     // The vocabulary, and with it the alphabet, may have changed between shards.
     training: linesOf(head, 1).filter(({ letters, stock }) =>
       letters.every((letter) => own.has(letter) || stock.has(letter)),
@@ -77,18 +84,23 @@ function routingTask() {
   const classes = [BLANK, ...new Set(training.flatMap((line) => line.letters))];
   return {
     classes,
-    classParts: classes.map((name) => [name]),
     training,
     heldOut: gather((set) => linesOf(set, 0, 0)),
   };
 }
 
-const { classes, classParts, training, heldOut } =
-  head === 'router' ? routingTask() : readingTask();
+/** Letters are made of parts; the router's classes, and the two that are no letters, are not. */
+const partsOf = (name) =>
+  head === 'router' || [BLANK, DEFER].includes(name) ? [name] : [...name.normalize('NFD')];
+
+const { classes, training, heldOut } = head === 'router' ? routingTask() : readingTask();
 const indexOf = new Map(classes.map((name, i) => [name, i]));
-const network = new Network({ inputs, classParts, ...(SHAPES[head] ?? SHAPES.other) }, random);
+const network = new Network(
+  { inputs, classParts: classes.map(partsOf), ...(SHAPES[head] ?? SHAPES.other) },
+  dice,
+);
 const dropMask = new Float32Array(2 ** 16 + inputs).map(() =>
-  random.chance(DROPOUT) ? 0 : 1 / (1 - DROPOUT) / STEPS_PER_DEVIATION,
+  dice.odds(DROPOUT) ? 0 : 1 / (1 - DROPOUT) / STEPS_PER_DEVIATION,
 );
 const keepMask = dropMask.map(() => 1 / STEPS_PER_DEVIATION);
 
@@ -113,7 +125,7 @@ async function run(batch, mask) {
   let at = 0;
   for (const { features: bytes } of batch) {
     for (let from = 0; from < bytes.length; from += inputs, at += inputs) {
-      const offset = random.below(2 ** 16);
+      const offset = Math.floor(dice.between(0, 2 ** 16));
       for (let i = 0; i < inputs; i++) data[at + i] = bytes[from + i] * mask[offset + i];
     }
   }
@@ -179,9 +191,20 @@ async function errorRate(lines) {
   return `${((100 * wrong) / total).toFixed(2)}%`;
 }
 
+const report = async (when) =>
+  console.log(
+    `${head}, ${when}: ${await errorRate(training.slice(0, 300))} wrong in training, ${await errorRate(heldOut)} in held-out fonts`,
+  );
+
+if (resume) {
+  const known = readFileSync(classFile, 'utf8').split('\n');
+  network.resume(readFileSync(modelFile), known.map(partsOf), scales);
+  await report('as it was');
+}
+const peakRate = resume ? PEAK_RATE.resumed : PEAK_RATE.fresh;
 let seen = 0;
 for (let epoch = 1; epoch <= epochs; epoch++) {
-  for (const batch of batchesOf(random.shuffled(training))) {
+  for (const batch of batchesOf(dice.shuffle(training))) {
     const { probabilities, answers, learn } = await run(batch, dropMask);
     batch.forEach((line, i) => subtractTargets(line, answers[i]));
     // Numbers too small for a normal float slow the processor many times over.
@@ -189,13 +212,10 @@ for (let epoch = 1; epoch <= epochs; epoch++) {
       if (Math.abs(data[i]) < 1e-9) data[i] = 0;
     seen += batch.length;
     const progress = seen / training.length / epochs;
-    await learn(probabilities, PEAK_RATE * Math.min(progress / 0.04, 1 - progress));
+    await learn(probabilities, peakRate * Math.min(progress / 0.04, 1 - progress));
   }
-  console.log(
-    `${head}, epoch ${epoch}: ${await errorRate(training.slice(0, 300))} wrong in training, ${await errorRate(heldOut)} in held-out fonts`,
-  );
+  await report(`epoch ${epoch}`);
 }
 
-const weights = new URL('../../functions/reading/weights/', import.meta.url);
-writeFileSync(new URL(`${head}.onnx`, weights), network.toModel(scales));
-writeFileSync(new URL(`${head}.txt`, weights), classes.join('\n'));
+writeFileSync(modelFile, network.toModel(scales));
+writeFileSync(classFile, classes.join('\n'));
