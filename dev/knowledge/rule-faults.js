@@ -61,17 +61,18 @@ function foodsReferredTo({ senses, plates, habits, portions, claims, diets, type
 }
 
 /** A misspelled trait would switch its rule off, or its exception, without a sign. */
-function* findUnknownTraits({ find, cuisines }, { habits: { regions, habits }, contact }) {
+function* findUnknownTraits({ find, cuisines }, { habits: { regions, habits }, contact, senses }) {
   const known = new Set([
     ...LANGUAGES,
     ...cuisines.keys(),
     ...Object.keys(regions),
     ...KINDS_OF_FOOD,
+    ...Object.keys(senses.style),
     'spelled out',
     'plain',
     'unread',
   ]);
-  const traitsIn = (rules) => rules.flatMap(({ when = [], unless = [] }) => [...when, ...unless]);
+  const traitsIn = (rules) => rules.flatMap(({ when = [], unless = [] }) => [when, unless].flat(2));
   const used = {
     habits: [...traitsIn(habits), ...Object.values(regions).flat()],
     contact: traitsIn(contact),

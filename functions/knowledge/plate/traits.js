@@ -14,6 +14,7 @@ export function traitsOf(
   const subject = dish ?? lead;
   const others = namedFoods.filter((food) => food !== subject);
   const traits = new Set([line.lang, course, cuisine, ...methods]);
+  for (const { styles } of line.name) for (const { key } of styles) traits.add(key);
   for (const [region, members] of Object.entries(regions)) {
     if (members.includes(line.lang) || members.includes(cuisine)) traits.add(region);
   }
@@ -32,6 +33,6 @@ export function traitsOf(
 
 /** A rule holds for a plate with any of the traits under `when`, and none of those under `unless`. */
 export function holdsFor(traits, { when, unless = [] }) {
-  const has = (trait) => traits.has(trait);
+  const has = (trait) => (Array.isArray(trait) ? trait.every(has) : traits.has(trait));
   return (!when || when.some(has)) && !unless.some(has);
 }

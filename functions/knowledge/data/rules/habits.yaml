@@ -1,8 +1,9 @@
 # A recipe says what most kitchens put in. A habit says where they do otherwise.
 #
-# It holds `when` a plate has any of some traits, `unless` it has any of others. The traits are:
+# It holds `when` a plate has any of some traits, `unless` it has any of others. Traits in
+# brackets of their own count only together. The traits are:
 #   its language, cuisine and region     de, thai, continental
-#   its course and methods               dessert, grilled
+#   its course, methods and styles       dessert, deep-fried, crispy
 #   its dish or lead food                curry, salmon; also their families and roles: fish, protein
 #   "with" any other food that it names  with coconut milk, with meat, with sauce
 #   spelled out                          it names three or more such foods
@@ -56,6 +57,9 @@ habits:
   - { when: [plain], of: [baked potato, burger, hot dog], occasional: [butter, mayonnaise], rare: [sour cream, cheddar, margarine] }
   - { of: [bowl], unless: [with meat, with egg, with bean], occasional: [cheese] }
   - { of: [bowl], when: [asian, chinese, japanese, korean, southeast asia, with teriyaki, with soy sauce], absent: [cheese] }
+  # Mayonnaise goes into cold sauces and dips, and yolks into white ones.
+  - { of: [sauce], when: [stewed, pasta, with tomato, with berry, with cheese, with red wine], unless: [deep-fried, sandwich, burger, wrap], rare: [egg yolk] }
+  - { when: [[en, creamy]], unless: [dessert, drink, sauce, salad, with sauce], rare: [egg yolk] }
   # Cooks soak plain bread.
   - { of: [french toast, bread pudding, stuffing, summer pudding], rare: [sesame] }
   - { of: [croissant], when: [with protein, with cheese], rare: [almond] }
@@ -68,5 +72,10 @@ habits:
   - { of: [dumpling, fried rice, miso glaze, pad thai sauce], when: [en], unless: [dessert, with fruit, continental], usual: [soy sauce, sesame oil, sesame] }
   - { of: [bread roll, brioche, ciabatta], when: [en], unless: [british isles], usual: [soy] }
   - { of: [fried chicken, grits, hash browns], when: [en], usual: [soybean oil] }
+  - { when: [[en, crispy, chicken], [en, crispy, shrimp], [en, fried, chicken]], usual: [egg, milk] }
+  - { when: [[bites, cheese], [bites, vegetable], [bites, sweet], [bites, seasoning]], unless: [carrot, celery, cucumber, raw], usual: [wheat flour] }
+  - { of: [taco], when: [[en, with meat]], unless: [mexican, with onion, with cilantro], usual: [cheese] }
+  - { of: [fish tacos], when: [en], usual: [sour cream] }
+  - { of: [fried chicken wings], when: [en], unless: [grilled, smoked, baked], usual: [wheat flour] }
   - { of: [stuffing], when: [en], usual: [egg] }
   - { of: [ice cream], when: [en], occasional: [egg yolk] }
