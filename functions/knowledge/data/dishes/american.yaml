@@ -922,7 +922,7 @@ dishes:
     method: baked
     defining: potato 150
     usual: bechamel 70, cheddar 22
-    names: { en: au gratin potatoes | cheesy potatoes }
+    names: { en: au gratin potatoes | cheesy potatoes | delmonico potatoes | company potatoes }
 
   baked beans:
     course: side

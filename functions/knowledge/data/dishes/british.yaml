@@ -319,7 +319,7 @@ dishes:
     course: starter
     defining: shrimp 90, marie rose sauce 42
     usual: iceberg lettuce 50, whole wheat bread 35, butter 6
-    names: { es: cóctel de gambas, fr: cocktail de crevettes, it: cocktail di gamberi, de: krabbencocktail | shrimpscocktail, nl: garnalencocktail, ar: كوكتيل جمبري | كوكتيل روبيان, ja: シュリンプカクテル, sv: räkcocktail, cs: krevetový koktejl, pt: coquetel de camarão }
+    names: { es: cóctel de gambas, fr: cocktail de crevettes, it: cocktail di gamberi, de: krabbencocktail | shrimpscocktail, nl: garnalencocktail, ar: كوكتيل جمبري | كوكتيل روبيان, ja: シュリンプカクテル, sv: räkcocktail, cs: krevetový koktejl, pt: coquetel de camarão, en: marie rose prawns }
 
   potted shrimp:
     course: starter

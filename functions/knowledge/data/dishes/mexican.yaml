@@ -411,7 +411,7 @@ dishes:
     defining: corn 135
     usual: mayonnaise 20, cotija 16, chili powder 1, lime juice 5
     occasional: sour cream, butter
-    names: { en: elote | elotes | street corn, es: esquites | elote preparado | elote loco }
+    names: { en: elote | elotes | street corn | mexican corn | grilled mexican corn | corn in a cup, es: esquites | elote preparado | elote loco }
 
   frijoles charros:
     course: side

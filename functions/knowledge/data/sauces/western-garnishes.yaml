@@ -472,3 +472,11 @@ cocktail foamer:
   usual: aquafaba 100
   occasional: egg white
   names: { en: foamer }
+
+spicy tuna mix:
+  role: protein
+  serving: 70
+  defining: tuna 80
+  usual: spicy mayo 16, sesame oil 1, soy sauce 2
+  occasional: tobiko, tenkasu
+  names: { en: spicy tuna | spicy ahi }
