@@ -67,6 +67,10 @@ export class Graph {
     return this.#makers.get(name);
   }
 
+  dimsOf(name) {
+    return this.#constants.get(name).dims.map((size) => size.toNumber?.() ?? size);
+  }
+
   /** A copy of a constant's numbers, or undefined for a value that is computed. */
   read(name) {
     const tensor = this.#constants.get(name);
@@ -75,7 +79,7 @@ export class Graph {
         data: new (tensor.dataType === INT8 ? Int8Array : Float32Array)(
           new Uint8Array(tensor.rawData).buffer,
         ),
-        dims: tensor.dims.map(Number),
+        dims: this.dimsOf(name),
       }
     );
   }
@@ -92,10 +96,15 @@ export class Graph {
     return name;
   }
 
-  /** Adds a node that makes the value, or values, of this name. It takes over any that exist. */
-  add(opType, input, attributes = {}, name = `value${this.#names++}`) {
+  /**
+   * Adds a node that makes the value, or values, of this name. It takes over any that exist.
+   * @param {string} operator `domain:type` for one that is not in the ONNX standard
+   */
+  add(operator, input, attributes = {}, name = `value${this.#names++}`) {
+    const [opType, domain] = operator.split(':').reverse();
     const node = {
       opType,
+      domain,
       input,
       output: [name].flat(),
       attribute: Object.entries(attributes).map(attributeOf),

@@ -1,3 +1,5 @@
+import { Layer, filled } from './layer.js';
+
 /**
  * PP-OCRv4 is published with eight small steps after each convolution: scale, shift, a hard swish
  * spelled out in four, scale and shift. Each is a pass over memory, and each throws onnxruntime out
@@ -19,68 +21,51 @@ function affineAt(graph, name) {
   };
 }
 
-function scaled(data, scale) {
-  for (let i = 0; i < data.length; i++) data[i] *= scale;
-  return data;
-}
-
 function foldIntoPrecedingConvolutions(graph) {
   for (const add of graph.nodes('Add')) {
     const affine = affineAt(graph, add.output[0]);
     const conv = affine && graph.maker(affine.source);
     if (conv?.opType !== 'Conv') continue;
-    const [weights, bias] = conv.input.slice(1).map((name) => graph.read(name));
+    const layer = new Layer(graph, conv).absorbAfter(affine.scale, affine.shift);
     Object.assign(add, {
       opType: 'Conv',
       attribute: conv.attribute,
-      input: [
-        conv.input[0],
-        graph.constant(scaled(weights.data, affine.scale), weights.dims),
-        graph.constant(bias.data.map((b) => b * affine.scale + affine.shift)),
-      ],
+      input: [conv.input[0], ...layer.constantsIn(graph)],
     });
   }
 }
+
+export const hardSwish = (graph, x, name) =>
+  graph.add('Mul', [x, graph.add('HardSigmoid', [x], { alpha: 1 / 6, beta: 0.5 })], {}, name);
 
 /** x * clip(x + 3, 0, 6) / 6 is x * hardSigmoid(x). */
 function shortenHardSwishes(graph) {
   for (const div of graph.nodes('Div')) {
     const [x, gate] = graph.maker(div.input[0]).input;
-    if (graph.maker(gate)?.opType !== 'Clip') continue;
-    graph.add(
-      'Mul',
-      [x, graph.add('HardSigmoid', [x], { alpha: 1 / 6, beta: 0.5 })],
-      {},
-      div.output[0],
-    );
+    if (graph.maker(gate)?.opType === 'Clip') hardSwish(graph, x, div.output[0]);
   }
 }
 
-/** Adds a number by a one-pixel convolution of each channel, which keeps the blocked layout. */
-function shifted(graph, source, channels, shift) {
-  const ones = graph.constant(new Float32Array(channels).fill(1), [channels, 1, 1, 1]);
-  return graph.add('Conv', [source, ones, graph.constant(new Float32Array(channels).fill(shift))], {
-    group: channels,
-  });
+/** Scales and shifts each channel by a one-pixel convolution, which keeps the blocked layout. */
+export function rescaled(graph, source, scales, shifts) {
+  const weights = graph.constant(scales, [scales.length, 1, 1, 1]);
+  return graph.add('Conv', [source, weights, graph.constant(shifts)], { group: scales.length });
 }
 
 function foldIntoFollowingConvolutions(graph) {
   for (const conv of graph.nodes('Conv')) {
     const affine = affineAt(graph, conv.input[0]);
     if (!affine) continue;
-    const [weights, bias] = conv.input.slice(1).map((name) => graph.read(name));
-    const [outputs, inputs, size] = weights.dims;
-    let { source } = affine;
+    const [channels, , side] = graph.dimsOf(conv.input[1]);
+    let { source, shift } = affine;
     // A wider kernel reads zeros past the edge, where a shift folded into its bias would be wrong.
-    if (size > 1) source = shifted(graph, source, outputs, affine.shift / affine.scale);
-    else
-      for (let i = 0; i < weights.data.length; i++)
-        bias.data[(i / inputs) | 0] += weights.data[i] * affine.shift;
-    conv.input = [
-      source,
-      graph.constant(scaled(weights.data, affine.scale), weights.dims),
-      graph.constant(bias.data),
-    ];
+    if (side > 1) {
+      source = rescaled(graph, source, filled(channels, 1), filled(channels, shift / affine.scale));
+      shift = 0;
+    }
+    const layer = new Layer(graph, conv);
+    layer.absorbBefore(filled(layer.size, affine.scale), filled(layer.size, shift));
+    conv.input = [source, ...layer.constantsIn(graph)];
   }
 }
 
