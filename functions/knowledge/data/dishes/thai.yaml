@@ -429,7 +429,7 @@ dishes:
     defining: holy basil 10, chili 8
     usual: ground pork 150, garlic 10, thai stir-fry sauce 32, vegetable oil 18, jasmine rice 200
     occasional: egg, long bean
-    names: { en: pad krapow | pad ka prao | pad gra pow | pad kaprao | kra pao | krapow | gra pow | gaprao | ka pow | basil stir fry | pad kaprow | pad gaprao | pad ka prow | pad graprow | kaprow | kapow | gra prow | ka prow | kra prow | kaprao | kraprao | kra prao | grapao | ga prao | kaphrao, th: ผัดกะเพรา | กะเพรา | กระเพรา | ผัดกระเพรา | ข้าวกะเพรา | ข้าวกระเพรา | ข้าวผัดกะเพรา | ข้าวผัดกระเพรา, zh: 打抛 | 打抛猪, ja: ガパオ | ガパオライス, ko: 팟카파오, cs: phad gra pao | pad gra pao, ms: pad kra praw | pad krapow | pad kapao | pad kaprao | pakapau }
+    names: { en: pad krapow | pad ka prao | pad gra pow | pad kaprao | kra pao | krapow | gra pow | gaprao | ka pow | basil stir fry | pad kaprow | pad gaprao | pad ka prow | pad graprow | kaprow | kapow | gra prow | ka prow | kra prow | kaprao | kraprao | kra prao | grapao | ga prao | kaphrao | thai basil chicken, th: ผัดกะเพรา | กะเพรา | กระเพรา | ผัดกระเพรา | ข้าวกะเพรา | ข้าวกระเพรา | ข้าวผัดกะเพรา | ข้าวผัดกระเพรา, zh: 打抛 | 打抛猪, ja: ガパオ | ガパオライス, ko: 팟카파오, cs: phad gra pao | pad gra pao, ms: pad kra praw | pad krapow | pad kapao | pad kaprao | pakapau }
   gai pad med mamuang:
     course: main
     method: stir-fried

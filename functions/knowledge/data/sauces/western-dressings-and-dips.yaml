@@ -275,7 +275,7 @@ queso dip:
   defining: milk 36, cheese 52
   usual: jalapeño 5, tomato 6
   occasional: wheat flour, american cheese
-  names: { en: chile con queso | nacho cheese | nacho cheese sauce | cheese dip | queso sauce | white queso | queso blanco dip | liquid cheese | 3 cheese queso | three cheese queso | whiz | wiz }
+  names: { en: chile con queso | nacho cheese | nacho cheese sauce | cheese dip | queso sauce | white queso | queso blanco dip | liquid cheese | 3 cheese queso | three cheese queso | whiz | wiz | queso }
 
 tapenade:
   role: sauce
