@@ -82,6 +82,10 @@ describe('European and Latin American menus', () => {
       // Stems that differ only in an accent.
       ['cs: Sýrová polévka', 'dairy'],
       ['cs: Syrová mrkev', '-dairy'],
+      // A dish is no small form of an ingredient, but may be the singular of a longer name.
+      ['pt: Coxinha de frango', 'gluten'],
+      ['pt: Coxa de frango', '-gluten'],
+      ['en: Fish taco', 'gluten egg'],
       // A slip in one piece of a compound.
       ['de: Erdnuseintopf', 'peanuts'],
       ['sv: Limemjonnäs', 'egg'],
