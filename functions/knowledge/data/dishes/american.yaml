@@ -307,7 +307,7 @@ dishes:
     defining: kidney bean 110
     usual: black bean 80, tomato 150, corn 35, onion 35, bell pepper 35, chili powder 5, vegetable oil 10, salt 2, soup base 1
     occasional: soy protein, wheat flour
-    names: { en: chili sin carne | veggie chili | bean chili | three bean chilli | vegetarian chile | vegan chili | vegetable chili | five bean chilli | bean chilli | five bean chili | three bean chili | veggie chilli | vegetable chilli | vegan chilli, de: gemüsechili | bohnenchili }
+    names: { en: chili sin carne | veggie chili | bean chili | three bean chilli | vegetarian chile | vegan chili | vegetable chili | five bean chilli | bean chilli | five bean chili | three bean chili | veggie chilli | vegetable chilli | vegan chilli, de: gemüsechili | bohnenchili | chili con soja | sojachili }
 
   white chicken chili:
     course: soup

@@ -90,7 +90,7 @@ dishes:
     pieces: 2
     english: pan-fried meat patties
     usual: ground meat 160, bread 24, egg 18, onion 22, mustard 4, vegetable oil 12, milk 14
-    names: { de: bulette | boulette | fleischpflanzerl | fleischküchle | faschierte laibchen | hacksteak | geflügelhacksteak | rinderhacksteak | putenhacksteak | deutsches beefsteak | klops | fleischlaiberl | fleischlaibchen | hacktätschli, pl: kotlet mielony | mielony | karminadle | karminadel | mielony z, cs: karbanátek | karbanátky | bifteček | biftečky, es: filete ruso | filetes rusos }
+    names: { de: bulette | boulette | fleischpflanzerl | fleischküchle | faschierte laibchen | hacksteak | geflügelhacksteak | rinderhacksteak | putenhacksteak | deutsches beefsteak | klops | fleischlaiberl | fleischlaibchen | hacktätschli | lammhacksteak, pl: kotlet mielony | mielony | karminadle | karminadel | mielony z, cs: karbanátek | karbanátky | bifteček | biftečky, es: filete ruso | filetes rusos }
 
   kasseler mit sauerkraut:
     course: main
@@ -232,8 +232,8 @@ dishes:
     method: pan-fried
     english: potato noodles
     defining: potato 190, wheat flour 52
-    usual: egg 18, butter 18, sauerkraut 100
-    occasional: bacon
+    usual: egg 18, sauerkraut 100, vegetable oil 12
+    occasional: bacon, butter
     names: { de: fingernudeln | bubespitzle, cs: bramborové šišky }
 
   potato dumplings:
@@ -257,7 +257,7 @@ dishes:
     course: main
     english: creamed mushrooms with dumplings
     defining: mushroom sauce 260, bread dumplings 180
-    names: { de: rahmpilze | pilzragout }
+    names: { de: rahmpilze | pilzragout | rahmchampignons | champignons in rahm }
 
   bratkartoffeln:
     course: side
@@ -282,14 +282,14 @@ dishes:
     defining: potato 185
     usual: vegetable stock 30, vegetable oil 12, vinegar 9, onion 15, mustard 4
     occasional: mayonnaise, bacon
-    names: { de: kartoffelsalat | erdäpfelsalat | kartoffel-gurken-salat, bg: картофена салата }
+    names: { de: kartoffelsalat | erdäpfelsalat | kartoffel-gurken-salat | kartoffel-gurkensalat, bg: картофена салата }
 
   parsley potatoes:
     course: side
     method: boiled
     defining: potato 195
     usual: butter 9, parsley 2
-    names: { en: buttered potatoes, fr: pommes vapeur, de: petersilienkartoffeln | salzkartoffeln | butterkartoffeln, sv: dillpotatis, pl: ziemniaki z koperkiem, cs: vařené brambory }
+    names: { en: buttered potatoes, fr: pommes vapeur, de: petersilienkartoffeln | butterkartoffeln, sv: dillpotatis, pl: ziemniaki z koperkiem, cs: vařené brambory }
 
   pellkartoffeln mit quark:
     course: main
@@ -466,8 +466,7 @@ dishes:
     method: boiled
     english: cheese and leek soup
     defining: leek 75, american cheese 45
-    usual: ground beef 50, vegetable stock 170, cream 20
-    occasional: wheat flour
+    usual: ground beef 50, vegetable stock 170, cream 20, wheat flour 6
     names: { de: lauch-käse-suppe }
 
   black forest cake:
@@ -476,7 +475,7 @@ dishes:
     defining: chocolate sponge 65, whipped cream 65, sour cherry 38
     usual: fruit brandy 6, dark chocolate 7
     occasional: gelatin, almond
-    names: { en: black forest gateau, es: selva negra, fr: forêt noire, it: foresta nera, de: schwarzwälder kirschtorte | schwarzwälder torte, pt: floresta negra, ru: чёрный лес, zh: 黑森林蛋糕 | 黑森林, tr: karaorman pastası, ar: بلاك فورست | فوريه نوار, he: היער השחור, hi: ब्लैक फॉरेस्ट, th: แบล็คฟอเรสต์, bg: шварцвалд, id: black forest | blackforest }
+    names: { en: black forest gateau, es: selva negra, fr: forêt noire, it: foresta nera, de: schwarzwälder kirschtorte | schwarzwälder torte | schwarzwälder kirsch, pt: floresta negra, ru: чёрный лес, zh: 黑森林蛋糕 | 黑森林, tr: karaorman pastası, ar: بلاك فورست | فوريه نوار, he: היער השחור, hi: ब्लैक फॉरेस्ट, th: แบล็คฟอเรสต์, bg: шварцвалд, id: black forest | blackforest }
 
   käsekuchen:
     course: dessert
@@ -827,8 +826,8 @@ dishes:
     generic: true
     main: vegetable
     usual: vegetable 120, potato 35, breading 42, vegetable oil 16, salt 1.5
-    occasional: cheese, soy protein, sesame, hazelnut
-    names: { de: gemüsemedaillon | gemüsetaler | gemüsestäbchen | gemüsenuggets | knuspertaler | knusperbratling | gemüsekrusti | knusperschnitte }
+    occasional: cheese, soy protein, sesame
+    names: { de: gemüsemedaillon | gemüsetaler | gemüsestäbchen | gemüsenuggets | knuspertaler | knusperbratling | gemüsekrusti | knusperschnitte | knusperecke }
 
   cheese medallions:
     like: vegetable medallions
@@ -861,7 +860,7 @@ dishes:
     main: vegetable
     english: patties
     usual: vegetable 130, oats 18, breadcrumbs 18, egg 22, onion 18, vegetable oil 15, salt 1.5
-    occasional: cheese, soy protein, sesame, hazelnut
+    occasional: cheese, soy protein, sesame
     names: { de: laibchen | laiberl | plätzli | pflanzerl | pflanzl | bratling | hirsetaler | getreidetaler | dinkeltaler | hafertaler | bulgurtaler | quinoataler | linsentaler | kichererbsentaler, bg: кюфтета от | кюфте от | кюфтенца от }
 
   sweet bake:
@@ -1105,8 +1104,8 @@ dishes:
     method: stir-fried
     generic: true
     english: Asian stir-fry
-    usual: vegetable 220, soy sauce 18, vegetable oil 14, sesame oil 3, ginger 3, cornstarch 4
-    occasional: cashew, peanut, egg
+    usual: vegetable 220, soy sauce 18, vegetable oil 14, ginger 3, cornstarch 4
+    occasional: cashew, peanut, egg, sesame oil
     names: { de: chinapfanne | asia-wok | asiatische gemüsepfanne | chinesische gemüsepfanne | asia-gemüsepfanne | wok-gemüsepfanne, cs: čína, sv: wok }
 
   breaded vegetables:
@@ -1131,7 +1130,7 @@ dishes:
     english: creamed vegetables
     defining: vegetable 130, cream 30
     usual: butter 6, wheat flour 4, salt 1
-    names: { de: gemüseragout | gemüsefrikassee }
+    names: { de: gemüsefrikassee | rahmwirsing | rahmkarotten | rahmkohlrabi | rahmspitzkohl | rahmlauch | rahmporree }
 
   hechtklößchen:
     course: main
@@ -1189,8 +1188,8 @@ dishes:
     main: vegetable
     english: vegetable curry
     defining: curry powder 4
-    usual: vegetable 200, coconut milk 90, onion 40, vegetable stock 60, vegetable oil 12, salt 2
-    occasional: soy sauce, wheat flour, cream, cashew, peanut, sesame oil
+    usual: vegetable 200, coconut milk 90, onion 40, vegetable stock 60, vegetable oil 12, salt 2, soy sauce 6
+    occasional: wheat flour, cream, cashew, peanut, sesame oil
     names: { de: gemüsecurry | currygemüse | currypfanne | curryeintopf }
 
   grain risotto:
@@ -1368,7 +1367,7 @@ dishes:
     english: stew
     usual: vegetable 170, potato 110, onion 30, vegetable stock 200, vegetable oil 10, salt 1.5
     occasional: wheat flour, bacon, cream
-    names: { de: pott | topferl | eintopf | topf | töpfle }
+    names: { de: pott | topferl | eintopf | topf | töpfle | gemüseragout }
 
   kochpudding:
     course: dessert

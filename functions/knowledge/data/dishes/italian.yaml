@@ -607,7 +607,7 @@ dishes:
     main: pork
     defining: egg pasta dough 170
     usual: pork 35, prosciutto 18, parmesan 24, cream 70
-    occasional: mortadella, breadcrumbs
+    occasional: breadcrumbs
     names: { it: cappelletti, pt: capeletti | agnolini | agnoline | capeleti, ru: тортеллини, bg: тортелини, el: τορτελίνια, ar: تورتيليني, he: טורטליני, cs: torteliny }
 
   agnolotti:

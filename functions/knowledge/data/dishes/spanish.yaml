@@ -417,7 +417,7 @@ dishes:
     english: vegetable paella
     defining: short-grain rice 290, vegetable 140
     usual: artichoke 40, sofrito 48, olive oil 18, vegetable stock 45, saffron 0.1, salt 3.5
-    names: { en: vegetable paella }
+    names: { en: vegetable paella, de: gemüsepaella }
 
   arroz negro:
     course: main

@@ -24,7 +24,7 @@ grana padano:
   usually: [egg]
   tags: [rennet]
   serving: 15
-  names: { en: grana | padano, it: grana | grana padano, ru: грана падано, uk: грана падано, ja: グラナパダーノ, ko: 그라나파다노 }
+  names: { en: grana | padano, it: grana | grana padano, ru: грана падано, uk: грана падано, ja: グラナパダーノ, ko: 그라나파다노, de: hartkäse }
 
 pecorino:
   is: cheese

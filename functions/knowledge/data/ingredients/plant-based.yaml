@@ -99,7 +99,7 @@ coconut yogurt:
   per100g: { kcal: 108, protein: 2.4, carb: 12.9, fat: 5.6, fibre: 1.2, sugar: 8.9, sodium: 41 }
   role: sauce
   serving: 100
-  names: { en: coconut yoghurt | cocoyo, es: yogur de coco, fr: yaourt de coco | yaourt coco, de: kokosjoghurt, nl: kokosyoghurt, sv: kokosyoghurt, ru: кокосовый йогурт }
+  names: { en: coconut yoghurt | cocoyo, es: yogur de coco, fr: yaourt de coco | yaourt coco, nl: kokosyoghurt, sv: kokosyoghurt, ru: кокосовый йогурт }
 
 cashew cream:
   is: cashew

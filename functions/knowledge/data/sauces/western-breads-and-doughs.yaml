@@ -221,7 +221,7 @@ breading:
   defining: breadcrumbs 52, wheat flour 20
   usual: egg 22, milk 5, salt 1
   occasional: soy, mustard, celery
-  names: { en: crumb coating, fr: panure, it: panatura, de: panade, pl: panierka, ru: панировка, bg: панировка, sv: panering, es: empanizado de | rebozado de, nl: paneerlaag | krokant jasje | krokante korst | paneerkorst, cs: trojobal }
+  names: { en: crumb coating, fr: panure, it: panatura, de: panade | knusperpanade, pl: panierka, ru: панировка, bg: панировка, sv: panering, es: empanizado de | rebozado de, nl: paneerlaag | krokant jasje | krokante korst | paneerkorst, cs: trojobal }
 
 seasoned flour coating:
   role: topping
@@ -344,7 +344,7 @@ sweet yeast dough:
   defining: wheat flour 53
   usual: milk 21, sugar 10, butter 9, egg 6, yeast 1, salt 0.7
   occasional: soy
-  names: { de: hefeteig, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy, en: sweet bread, pt: folar }
+  names: { de: hefeteig | hefering, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy, en: sweet bread, pt: folar }
 
 doughnut dough:
   role: starch

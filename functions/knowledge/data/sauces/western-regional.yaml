@@ -232,7 +232,7 @@ curry cream sauce:
   defining: curry powder 2
   usual: vegetable stock 62, cream 22, wheat flour 5, onion 6, vegetable oil 3, salt 0.6
   occasional: coconut milk, soy sauce, apple
-  names: { de: curryrahmsauce | curryrahmsoße | currysahnesauce | fruchtige currysauce | curry-fruchtsauce | currysauce | currysoße | currysosse | curryrahm, sv: currysås | currygrädde, nl: kerriesaus | kerrieroomsaus, fr: sauce curry | sauce au curry, es: salsa curry | salsa de curry }
+  names: { de: curryrahmsauce | curryrahmsoße | currysahnesauce | fruchtige currysauce | curry-fruchtsauce | curryrahm, sv: currysås | currygrädde, nl: kerrieroomsaus, fr: sauce curry | sauce au curry, es: salsa curry | salsa de curry }
 
 cold herb sauce:
   role: sauce
@@ -271,7 +271,7 @@ viennese coating:
   english: breadcrumb coating
   defining: breading 72
   usual: vegetable oil 28
-  names: { de: wiener art | panierung | knusperpanade | knuspermantel | knusperhülle, bg: по виенски, ru: по-венски, cs: po vídeňsku, fr: milanaise | à la milanaise | viennoise | à la viennoise | à l'anglaise }
+  names: { de: wiener art | panierung | knuspermantel | knusperhülle, bg: по виенски, ru: по-венски, cs: po vídeňsku, fr: milanaise | à la milanaise | viennoise | à la viennoise | à l'anglaise }
 
 bordelaise crust:
   role: topping
@@ -338,8 +338,8 @@ wok vegetables:
   role: vegetable
   serving: 130
   defining: vegetable 86
-  usual: soy sauce 7, vegetable oil 5, sesame oil 1, ginger 1
-  occasional: cashew, peanut
+  usual: soy sauce 7, vegetable oil 5, ginger 1
+  occasional: cashew, peanut, sesame oil
   names: { de: asiagemüse | chinagemüse | thaigemüse | asiatisches gemüse | wokgemüse, sv: wokgrönsaker, nl: wokgroenten | oosterse groenten, cs: wok zelenina | čínská zelenina }
 
 savoury topping custard:
@@ -710,3 +710,11 @@ molho rosé:
   english: pink sauce
   usual: mayonnaise 35, cream 30, ketchup 20, tomato sauce 15
   occasional: wheat flour
+
+mild curry sauce:
+  role: sauce
+  serving: 80
+  defining: curry powder 2
+  usual: vegetable stock 78, wheat flour 5, onion 8, apple 4, vegetable oil 3, salt 0.6
+  occasional: cream, coconut milk, soy sauce
+  names: { de: currysauce | currysoße | currysosse, nl: kerriesaus }
