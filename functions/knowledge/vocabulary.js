@@ -11,6 +11,7 @@ const asAllergen = (name) =>
 
 /** What the stages that read a photo may ask about words. */
 export function createVocabulary({ lexicon, rules }) {
+  /** Every word, and every name of several words, with its languages. */
   function words() {
     const found = new Map();
     const add = (word, lang) => {
@@ -22,6 +23,7 @@ export function createVocabulary({ lexicon, rules }) {
       for (const entries of lexicon.indexOf(script).terms.values()) {
         for (const { spelled, lang } of entries) {
           for (const word of spelled.split(' ')) if (word) add(word, lang);
+          if (spelled.includes(' ')) add(spelled, lang);
           if (lang === 'zh') add(toTraditional(spelled), TRADITIONAL);
         }
       }

@@ -1,66 +1,56 @@
-import { isUnspaced } from './familiarity.js';
-import { BLANK, LOST, isRightToLeft, scriptOf } from './letters.js';
+import { OPENING, isUnspaced } from './familiarity.js';
+import { BLANK, LOST } from './letters.js';
 
-const BEAM = 12;
+const BEAM = 24;
 /** Readings this many nats behind the best are dropped. */
 const MARGIN = 7;
-const OPTIONS = 6;
+const OPTIONS = 10;
 /** A letter read this surely is never changed, whatever food another letter would spell. */
 const CLEAR = 0.98;
+/** Faint letters are passed over more surely than others are misread. */
+const PAPER = 0.998;
 /** The stock recogniser, made for Chinese, is shy of spaces. */
 const SPACE_BIAS = 2;
-/** The cost of changing alphabet within a word, as from a Cyrillic А to a Latin A. */
-const MIXED_WORD = 4;
+/** In narrow type, rr and ll leave no frame between them for the blank that would part them. */
+const UNPARTED = 0.02;
 /** In frames. */
 const HALF_SQUARE = 2;
 const LOST_CHANCE = 0.02;
-const LETTER = /\p{L}|\p{M}/u;
 
 function optionsIn(frame) {
   const options = [...frame].sort((a, b) => b[1] - a[1]);
   if (!options.length) return [[BLANK, 1]];
-  return options.slice(0, options[0][1] >= CLEAR ? 1 : OPTIONS);
+  const [[likeliest, chance]] = options;
+  return options.slice(0, likeliest !== BLANK && chance >= CLEAR ? 1 : OPTIONS);
 }
 
 /** A reading is its last letter and the reading before it, so that the beam shares what it has in common. */
 function extend(reading, letter, familiarity) {
   if (!reading.next.has(letter)) {
-    const inWord = LETTER.test(letter);
-    const unspaced = isUnspaced(letter);
-    const goesOn = inWord && unspaced === reading.unspaced;
-    const before = goesOn ? reading.word : '';
-    let { bonus } = reading;
-    let word = '';
-    if (inWord) word = isRightToLeft(letter) ? letter + before : before + letter;
-    if (unspaced) bonus += familiarity.ofRun(word);
-    else if (goesOn && before && scriptOf(letter) !== scriptOf(reading.letter)) bonus -= MIXED_WORD;
-    if (!goesOn) bonus += closingBonus(reading, familiarity);
+    const state = familiarity.after(reading.state, letter);
     reading.next.set(letter, {
       letter,
       before: reading,
       next: new Map(),
-      word,
-      unspaced,
-      bonus,
+      state,
       strongest: 0,
+      frame: 0,
     });
   }
   return reading.next.get(letter);
 }
-
-const closingBonus = ({ word, unspaced }, familiarity) => (unspaced ? 0 : familiarity.ofWord(word));
 
 /**
  * Finds the likeliest text in a lattice by CTC prefix beam search, favouring food words where the
  * letters leave room for doubt.
  */
 function search(lattice, familiarity) {
-  const start = { letter: BLANK, next: new Map(), word: '', bonus: 0 };
+  const start = { letter: BLANK, next: new Map(), state: OPENING };
   // For each reading, the probability that it ends in a blank (`closed`) or in its last letter (`open`).
   let beam = [{ reading: start, closed: 1, open: 0 }];
 
   lattice.forEach((options, frame) => {
-    if (options.get(BLANK) >= CLEAR) {
+    if (options.get(BLANK) >= PAPER) {
       for (const path of beam) [path.closed, path.open] = [path.closed + path.open, 0];
       return;
     }
@@ -78,7 +68,7 @@ function search(lattice, familiarity) {
         const repeated = letter === reading.letter;
         if (repeated) pathTo(reading).open += open * chance;
         const mass =
-          (repeated ? closed : closed + open) * chance * (letter === ' ' ? SPACE_BIAS : 1);
+          (closed + open * (repeated ? UNPARTED : 1)) * chance * (letter === ' ' ? SPACE_BIAS : 1);
         if (!mass) continue;
         const longer = extend(reading, letter, familiarity);
         pathTo(longer).open += mass;
@@ -86,14 +76,16 @@ function search(lattice, familiarity) {
       }
     }
     beam = [...paths.values()];
-    for (const path of beam) path.score = Math.log(path.closed + path.open) + path.reading.bonus;
+    for (const path of beam)
+      path.score = Math.log(path.closed + path.open) + path.reading.state.bonus;
     beam.sort((a, b) => b.score - a.score);
     beam = beam.filter(
       ({ score }, rank) => rank === 0 || (rank < BEAM && score > beam[0].score - MARGIN),
     );
   });
 
-  const final = ({ score, reading }) => score + closingBonus(reading, familiarity);
+  const final = ({ score, reading: { state } }) =>
+    score - state.bonus + familiarity.after(state, ' ').bonus;
   const marks = [];
   for (
     let { reading } = beam.reduce((a, b) => (final(b) > final(a) ? b : a));

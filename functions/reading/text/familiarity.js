@@ -1,12 +1,24 @@
+import { REACH, createLetterModel } from './letter-model.js';
+import { isRightToLeft, scriptOf } from './letters.js';
+
 /**
- * How much likelier a reading is for being made of food words, in nats. The decoder weighs this
+ * How much likelier a reading is for being spelled like food, in nats. The decoder weighs this
  * against the letters' own probabilities.
  */
 
-const WORD_BONUS = { perLetter: 0.9, most: 5.5 };
-/** For a run of one, two, three... characters that some term has. A Chinese character says more than a kana or Thai letter. */
-const DENSE_BONUS = [1, 2.6, 3.2];
-const SPARSE_BONUS = [0, 0.2, 1, 1.6];
+/** The letter model's say, and the least that it may make of a letter, since menus hold other words too. */
+const SPELLING = { weight: 0.8, floor: 0.03 };
+/** A letter gains nothing if its chance is one in so many, as in words that we do not know. */
+const CHOICES = { han: 300, japanese: 40, hangul: 120, thai: 20, other: 10 };
+const WORD_BONUS = { perLetter: 0.3, most: 2 };
+/** A lone letter and a comma gain what the letter might in a word, or C,O,D would become a fish. */
+const LISTED_CODE = 1.2;
+const COST = {
+  /** For a change of alphabet within a word, as from a Cyrillic А to a Latin A, or for a digit in one. */
+  mixedWord: 3,
+  /** Allergen codes are spelled like nothing, so no word loses more than this for each letter after its second. */
+  codeLetter: 0.7,
+};
 /** Short words and codes match something by chance. */
 const SHORTEST_WORD = 3;
 
@@ -16,77 +28,148 @@ const UNSPACED = /[\p{sc=Han}\p{sc=Hangul}\p{sc=Hiragana}\p{sc=Katakana}ー\p{sc
 /** Whether words in this text's script run on with no space between them. */
 export const isUnspaced = (text) => UNSPACED.test(text);
 
-/** Capitals are often printed without accents, and lower case cannot tell I from İ or Σ from ς. */
-const keyOf = (word) =>
-  word
-    .toUpperCase()
-    .normalize('NFD')
-    .replace(/[\u0300-\u036f]/g, '');
+/** Capitals cannot tell ı from i or ς from σ, and Greek ones carry no accents. */
+const caseless = (text) =>
+  text
+    .replace(/[İı]/g, 'i')
+    .toLowerCase()
+    .replace(/[ά-ίό-ώς]/g, (letter) => (letter === 'ς' ? 'σ' : letter.normalize('NFD')[0]));
 
-function runsOf(terms) {
-  const runs = new Set();
-  for (const term of terms) {
-    if (!isUnspaced(term)) continue;
-    for (let from = 0; from < term.length; from++) {
-      for (let length = 1; length <= SPARSE_BONUS.length; length++)
-        runs.add(term.slice(from, from + length));
-    }
-  }
-  return runs;
+/** A page needs only a few of the letters and alphabets, so each is worked out when first met. */
+function lazily(compute) {
+  const answers = new Map();
+  return (key) => answers.get(key) ?? answers.set(key, compute(key)).get(key);
 }
 
-/** @param {Map<string, string[]>} words lower case, with their accents */
-export function createFamiliarity(words) {
-  const capitals = new Set();
-  for (const word of words.keys()) if (/[ıάέήίόύώ]/.test(word)) capitals.add(keyOf(word));
-  const runs = runsOf(words.keys());
-  const characters = { zh: new Set(), 'zh-Hant': new Set(), ja: new Set() };
-  for (const [word, langs] of words) {
-    for (const lang of langs)
-      if (lang in characters) for (const character of word) characters[lang].add(character);
-  }
+const traitsOf = lazily((letter) => {
+  const script = /[\p{L}\p{M}]/u.test(letter) ? scriptOf(letter) : undefined;
+  return {
+    script,
+    alphabet: script === 'japanese' ? 'han' : script,
+    spelled: caseless(letter),
+    unspaced: isUnspaced(letter),
+    backwards: isRightToLeft(letter),
+    isOdd: /[\d#+|\p{Sc}]/u.test(letter),
+  };
+});
+
+/** A term as the decoder meets it: from left to right, and with spaces only where they tell something. */
+function asMet(term) {
+  const { unspaced, backwards } = traitsOf(term[0]);
+  if (unspaced) return term.replaceAll(' ', '');
+  return ` ${backwards ? [...term].reverse().join('') : caseless(term)} `;
+}
+
+/** A reading between words. Within a `word`, `settled` stays what the bonus was before it. */
+const stateOf = (bonus, last, recent = '') => ({
+  bonus,
+  settled: bonus,
+  last,
+  recent,
+  word: '',
+  interrupted: false,
+});
+
+/** The state of a reading before its first letter. */
+export const OPENING = stateOf(0, traitsOf(''));
+
+/** @param {Map<string, string[]>} terms words and phrases in lower case, with their languages */
+export function createFamiliarity(terms) {
+  const termsIn = lazily((alphabet) =>
+    [...terms.keys()].filter((term) => traitsOf(term[0]).alphabet === alphabet).map(asMet),
+  );
+  const modelOf = lazily((alphabet) => createLetterModel(termsIn(alphabet)));
+  const runsIn = lazily((alphabet) => {
+    const runs = new Set();
+    for (const term of termsIn(alphabet))
+      for (let from = 0; from < term.length; from++)
+        for (const length of [2, 3, 4]) runs.add(term.slice(from, from + length));
+    return runs;
+  });
+  const charactersOf = lazily(
+    (lang) =>
+      new Set(
+        [...terms.keys()]
+          .filter((term) => term > '\u3000' && terms.get(term).includes(lang))
+          .join(''),
+      ),
+  );
+  const caseBound = new Set([...terms.keys()].filter((term) => /[ıά-ώ]/.test(term)).map(caseless));
 
   function isWord(word) {
-    if (words.has(word.replaceAll('İ', 'i').toLowerCase())) return true;
     // The Arabic article, and the Hebrew "and", "in" and "the", are joined to their word.
-    const stem = word.replace(/^(?:[وب]?ال|و|[ובה])/, '');
-    return stem === word
-      ? word === word.toUpperCase() && capitals.has(keyOf(word))
-      : words.has(stem);
+    return (
+      word.length >= SHORTEST_WORD &&
+      (terms.has(word) ||
+        caseBound.has(word) ||
+        terms.has(word.replace(/^(?:[وب]?ال|و|[ובה])/, '')))
+    );
+  }
+
+  const gainOf = ({ script, alphabet }, text) =>
+    termsIn(alphabet).length &&
+    SPELLING.weight *
+      Math.log(SPELLING.floor + (CHOICES[script] ?? CHOICES.other) * modelOf(alphabet)(text));
+
+  function closed(state) {
+    const { bonus, settled, last, word } = state;
+    if (!word) return stateOf(bonus, last, state.recent);
+    const recent = `${state.recent} `;
+    const known = isWord(word) ? Math.min(WORD_BONUS.most, WORD_BONUS.perLetter * word.length) : 0;
+    const asCode = settled - COST.codeLetter * Math.max(0, word.length + 1 - SHORTEST_WORD);
+    return stateOf(Math.max(asCode, bonus + gainOf(last, recent) + known), last, recent);
+  }
+
+  /** Begins a word, or a run without spaces, in another alphabet than the last letter's. */
+  function opened(state, letter) {
+    const isMixed = !letter.unspaced && (state.word || state.interrupted);
+    return stateOf(
+      closed(state).bonus - (isMixed ? COST.mixedWord : 0),
+      letter,
+      letter.unspaced ? '' : ' ',
+    );
   }
 
   return {
-    /** For a whole word of a script with spaces. */
-    ofWord: (word) =>
-      word.length >= SHORTEST_WORD && isWord(word)
-        ? Math.min(WORD_BONUS.most, WORD_BONUS.perLetter * word.length)
-        : 0,
-
-    /** For the last character of a run without spaces. */
-    ofRun(run) {
-      let known = 0;
-      while (known < run.length && runs.has(run.slice(-known - 1))) known++;
-      const bonus = DENSE.test(run.slice(-known)) ? DENSE_BONUS : SPARSE_BONUS;
-      return known && bonus[Math.min(known, bonus.length) - 1];
+    /** The state of a reading, and with it its `bonus`, one letter on. A space closes its last word. */
+    after(state, letter) {
+      if (letter === ' ') return closed(state);
+      const last = traitsOf(letter);
+      if (!last.script) {
+        const asCode = letter === ',' && state.word.length === 1 ? LISTED_CODE : 0;
+        const interrupted = state.word !== '' && last.isOdd;
+        return { ...stateOf(closed(state).bonus + asCode, last), interrupted };
+      }
+      const next = {
+        ...(last.alphabet === state.last.alphabet ? state : opened(state, last)),
+        last,
+      };
+      for (const part of last.spelled) {
+        next.recent = next.recent.slice(-REACH) + part;
+        next.bonus += gainOf(last, next.recent);
+      }
+      if (!last.unspaced)
+        next.word = last.backwards ? last.spelled + next.word : next.word + last.spelled;
+      return next;
     },
 
-    /** For each letter of a word, or of a run without spaces, whether it is part of something known. */
-    knownLetters(letters) {
+    /** The stretches `[from, to]` of a word, or of a run without spaces, that are part of some term. */
+    knownStretches(letters) {
       const text = letters.join('');
-      const known = letters.map(() => false);
-      if (!isUnspaced(text)) return known.fill(text.length >= SHORTEST_WORD && isWord(text));
-      letters.forEach((_, from) => {
-        const to = from + (DENSE.test(letters[from] + letters[from + 1]) ? 2 : 3);
-        if (
-          to <= letters.length &&
-          runs.has(letters.slice(from, to).join('').slice(0, SPARSE_BONUS.length))
-        )
-          known.fill(true, from, to);
-      });
-      return known;
+      if (!isUnspaced(text)) return isWord(caseless(text)) ? [[0, letters.length]] : [];
+      return letters
+        .map((letter, from) => [from, from + (DENSE.test(letter + letters[from + 1]) ? 2 : 3)])
+        .filter(
+          ([from, to]) =>
+            to <= letters.length &&
+            isUnspaced(letters[from]) &&
+            runsIn(traitsOf(letters[from]).alphabet).has(
+              letters.slice(from, to).join('').slice(0, 4),
+            ),
+        );
     },
 
     /** Whether a Chinese character is used in this form in a language's terms. */
-    isWrittenIn: (lang, character) => characters[lang].has(character),
+    isWrittenIn: (lang, character) => charactersOf(lang).has(character),
   };
 }

@@ -1,13 +1,16 @@
+import { mean } from '../numbers.js';
 import { isUnspaced } from './familiarity.js';
 import { LOST, reorder, scriptOf } from './letters.js';
 
 /** A letter below this is as likely wrong as right, unless it is part of a known word. */
 const DOUBTFUL = 0.5;
 
+/** A food word whose letters average less than this, geometrically, is only the decoder's guess. */
+const GUESS = 0.6;
+
 /** What a letter adds to a reading's merit for being part of a known word. */
 const KNOWN_MERIT = 0.3;
 
-const mean = (values) => values.reduce((sum, value) => sum + value, 0) / (values.length || 1);
 const isLetter = ({ letter }) => /[\p{L}\p{M}]/u.test(letter);
 
 /** Signs are left out, since their count in a leader or an ornament is always uncertain. */
@@ -28,6 +31,10 @@ function splitWhere(marks, isGap) {
 /** The stock recogniser gives Chinese full-width brackets and commas in any script. */
 const withNarrowSigns = (text) => text.replace(/[！-～]/g, (sign) => sign.normalize('NFKC'));
 
+/** Arabic and Devanagari digits become 0 to 9. */
+const withPlainDigits = (text) =>
+  text.replace(/[٠-٩०-९]/g, (digit) => '٠١٢٣٤٥٦٧٨٩०१२३४५६७८९'.indexOf(digit) % 10);
+
 const textOf = (marks) =>
   marks
     .map(({ letter }) => letter)
@@ -42,10 +49,14 @@ function evenCase(word) {
   return word.match(/\p{Lu}/gu).length >= word.length / 2 ? word.toUpperCase() : word;
 }
 
+const isGuess = (marks) => mean(marks.map(({ chance }) => Math.log(chance))) < Math.log(GUESS);
+
 /** The letters among some marks, each with whether it is `known`: part of a food word. */
 function lettersAmong(marks, familiarity) {
   return splitWhere(marks, (mark) => !isLetter(mark)).flatMap((run) => {
-    const known = familiarity.knownLetters(run.map(({ letter }) => letter));
+    const known = run.map(() => false);
+    for (const [from, to] of familiarity.knownStretches(run.map(({ letter }) => letter)))
+      if (!isGuess(run.slice(from, to))) known.fill(true, from, to);
     return run.map((mark, i) => ({ ...mark, known: known[i] }));
   });
 }
@@ -68,8 +79,12 @@ function scriptOfLine(marks) {
  * last frame. Of the `letters` in the line's script, so many are `known`; `merit` compares two
  * readings of one line.
  */
-export function toWords(marks, familiarity) {
-  const ordered = reorder(marks.map((mark) => ({ ...mark, letter: withNarrowSigns(mark.letter) })));
+export function toWords(decoded, familiarity) {
+  const marks = decoded.map((mark) => ({
+    ...mark,
+    letter: withPlainDigits(withNarrowSigns(mark.letter)),
+  }));
+  const ordered = reorder(marks);
   const words = splitWhere(ordered, ({ letter }) => !letter.trim()).map((word) => {
     const frames = word.map(({ frame }) => frame);
     return {

@@ -6,7 +6,21 @@ import { createFormChooser } from '../../../../functions/reading/text/han-forms.
 import { toWords } from '../../../../functions/reading/text/words.js';
 
 const TERMS = {
-  en: ['pistachio', 'peas', 'pear', 'custard', 'mustard', 'salad', 'ham', 'cod'],
+  en: [
+    'navy',
+    'beans',
+    'pistachio',
+    'peas',
+    'pear',
+    'custard',
+    'mustard',
+    'salad',
+    'ham',
+    'cod',
+    'navy beans',
+    'wavy',
+  ],
+  es: ['arroz'],
   vi: ['bơ', 'bò'],
   ar: ['سمك'],
   zh: ['炒肉', '烧鸡', '猪肉'],
@@ -17,13 +31,13 @@ const familiarity = createFamiliarity(
   new Map(Object.entries(TERMS).flatMap(([lang, terms]) => terms.map((term) => [term, [lang]]))),
 );
 
-/** Text is read surely; an object gives one frame's letters and their probabilities. */
+/** Text is read surely; an object gives one frame's letters and their probabilities, and an array frames with no blank between. */
 function latticeOf(...parts) {
   const frames = parts.flatMap((part) =>
-    typeof part === 'string' ? [...part].map((letter) => ({ [letter]: 1 })) : part,
+    typeof part === 'string' ? [...part].map((letter) => ({ [letter]: 1 })) : [part],
   );
   return frames
-    .flatMap((frame) => [frame, { '': 1 }])
+    .flatMap((frame) => [frame, { '': 1 }].flat())
     .map((frame) => new Map(Object.entries(frame)));
 }
 
@@ -36,6 +50,13 @@ describe('decoding', () => {
     ['parts two words', ['ham', { '': 0.8, ' ': 0.2 }, 'salad'], 'ham salad'],
     ['settles a Chinese character', ['炒', { 内: 0.7, 肉: 0.3 }], '炒肉'],
     ['settles a word that runs from the right', ['كم', { ش: 0.6, س: 0.4 }], 'سمك'],
+    ['settles a word by the next one', [{ W: 0.55, N: 0.45 }, 'avy beans'], 'Navy beans'],
+    ['settles a form that is not listed', ['pista', { e: 0.7, c: 0.3 }, 'hios'], 'pistachios'],
+    ['parts a narrow double letter', ['a', [{ r: 1 }, { r: 1 }], 'oz'], 'arroz'],
+    ['takes a digit out of a word', ['Z', { 0: 0.7, o: 0.3 }, 'rba'], 'Zorba'],
+    ['gives Arabic digits as 0 to 9', ['٢٥ كمس'], 'سمك 25'],
+    ['keeps a faint code', ['(', { G: 0.6, '': 0.4 }, { F: 0.6, '': 0.4 }, ')'], '(GF)'],
+    ['keeps a faint code that touches its dish', ['salad', { 7: 0.6, '': 0.4 }], 'salad7'],
     ['keeps a doubled letter', ['coffee'], 'coffee'],
     ['keeps a clear word that is nearly a food', [{ b: 0.985, m: 0.015 }, 'ustard'], 'bustard'],
     ['keeps the likelier of two foods', ['pea', { r: 0.55, s: 0.45 }], 'pear'],
@@ -57,6 +78,12 @@ describe('unsure words', () => {
   const cases = [
     ['a clear word that is not a food', ['Zanzibar'], false],
     ['a food with one doubtful letter', ['pista', { c: 0.4, e: 0.35, o: 0.25 }, 'hio'], false],
+    [
+      'a food that is mostly a guess',
+      ['s', { o: 0.9, a: 0.1 }, 'l', { o: 0.9, a: 0.1 }, 'd'],
+      true,
+    ],
+    ['a guessed character', ['炒', { 内: 0.85, 肉: 0.15 }], true],
     ['a garbled word', ['ps', { a: 0.4, o: 0.3, e: 0.3 }, 'h', { e: 0.4, o: 0.3, c: 0.3 }], true],
     ['a doubtful character beside a known term', ['猪肉', { 煲: 0.3, 堡: 0.2, 保: 0.2 }], true],
   ];
