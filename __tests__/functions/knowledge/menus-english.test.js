@@ -81,6 +81,7 @@ describe('English-language menus', () => {
       ['en: Pecan scroll', 'gluten dairy'],
       ['en: Griddle > Banana', 'gluten egg dairy'],
       ['en: Breakfast pizza', 'egg'],
+      ['en: Cupcakes > Piña colada', 'gluten egg'],
       ['en: Cherry loaf', 'gluten egg'],
       ['en: Ham on white', 'gluten'],
       ['en: Pastrami & provolone', 'gluten'],

@@ -1,4 +1,4 @@
-import { isAnyOf } from '../catalog/catalog.js';
+import { isA, isAnyOf } from '../catalog/catalog.js';
 import { isDish, isDrink, isFlesh, isJustSauce } from '../catalog/kinship.js';
 import { headFirst, isHeadLast, subjectOf } from './subject.js';
 
@@ -8,8 +8,8 @@ export function createNamedDish({ restates, hasDough }, { vessels, carriers }) {
 
   function dishOfPhrase({ mentions }) {
     const ordered = headFirst(mentions);
-    // "Curry sauce" is a sauce, and "margarita chicken" no drink.
-    if (isJustSauce(ordered[0].food)) return undefined;
+    // "Curry sauce" is a sauce, "brownie ice cream" no brownie, and "margarita chicken" no drink.
+    if (isJustSauce(ordered[0].food) || isA(ordered[0].food, 'ice cream')) return undefined;
     const meaty = mentions.some(({ food }) => isFlesh(food));
     const [first, ...others] = ordered
       .filter(({ food, term }) => isDish(food) && !term.unsure && !(meaty && isDrink(food)))
@@ -31,7 +31,8 @@ export function createNamedDish({ restates, hasDough }, { vessels, carriers }) {
   function accompanies(dish, opening) {
     const { food, phrase } = dish;
     if (phrase === opening || isFilledBy(dish, opening)) return false;
-    if (phrase.mentions.length === 1 && (phrase.link !== 'comma' || isVessel(dish))) return true;
+    const isAlone = phrase.mentions.length === 1 && !phrase.terms.some(({ unknown }) => unknown);
+    if (isAlone && (phrase.link !== 'comma' || isVessel(dish))) return true;
     return (
       food.course === 'side' &&
       opening.mentions.some((m) => m.food.role === 'protein' || isDish(m.food))

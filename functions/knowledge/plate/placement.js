@@ -31,8 +31,8 @@ function isServed({ line }, { food, phrase, term }) {
   // Which side a diner will choose is not known, and menus leave it out of their own figures.
   if (phrase.governor === 'choice of') return food.role === 'protein';
   if (phrase.governor) return !['contains', 'without', 'no'].includes(phrase.governor);
-  const listed = mentionsIn(line.description).filter((other) => !isDish(other.food));
-  return listed.length >= LIST && (!isDish(food) || food.course === 'side');
+  const isListed = (one) => !isDish(one.food) || one.food.course === 'side';
+  return mentionsIn(line.description).filter(isListed).length >= LIST && isListed({ food });
 }
 
 /** A food that was named before, or that is offered instead of one, is flagged but not weighed. */

@@ -90,8 +90,9 @@ export function createReplacement(
     const rivals = qualifies(phrase) ? [main] : parts;
     if (rivals.some((part) => areKin(part.food, food))) return undefined;
     if (repeatsMain(plate, mention, main)) return 0;
-    // "Chicken and fish pie" has both.
-    const joins = plate.subject.phrase.link === 'and' && !plate.dish.generic;
+    // "Chicken and fish pie" and "steak and lobster" have both.
+    const follows = phrase.field === 'name' && phrase.link === 'and' && !plate.subject.phrase.link;
+    const joins = follows || (plate.subject.phrase.link === 'and' && !plate.dish.generic);
     if (joins || !outranksMain(plate, mention, main)) return undefined;
     if (holds(main.food, food)) return 0;
     const freed = displaceMain(plate, mention, main);

@@ -60,6 +60,8 @@ habits:
   # Mayonnaise goes into cold sauces and dips, and yolks into white ones.
   - { of: [sauce], when: [stewed, pasta, with tomato, with berry, with cheese, with red wine], unless: [deep-fried, sandwich, burger, wrap], rare: [egg yolk] }
   - { when: [[en, creamy]], unless: [dessert, drink, sauce, salad, with sauce], rare: [egg yolk] }
+  # Only meat and fish are velveted.
+  - { when: [[vegetable, side], tofu], unless: [with meat, with fish, with shellfish, with sauce, with dish], rare: [egg white] }
   # Cooks soak plain bread.
   - { of: [french toast, bread pudding, stuffing, summer pudding], rare: [sesame] }
   - { of: [croissant], when: [with protein, with cheese], rare: [almond] }

@@ -81,9 +81,13 @@ takeFlavours:
   soup: [main, starter, side]
   omelette: [main]
   pizza: [main]
-  cheesecake: [dessert]
+  cheesecake: [dessert, drink]
+  cake: [drink]
+  cupcake: [dessert, drink]
+  cookie: [drink]
+  muffin: [drink]
   sundae: [dessert]
-  doughnut: [dessert]
+  doughnut: [dessert, drink]
   pancake: [dessert]
   milkshake: [dessert]
 
@@ -170,6 +174,7 @@ standsFor:
   - { words: [chili, chilli], means: chili con carne }
   - { words: [calamari], means: fried calamari }
   - { words: [filet], means: beef tenderloin, alone: true }
+  - { words: [tender], means: chicken tenders, alone: true }
   - { words: [crisp], means: crumble, after: [fruit] }
   - { words: [bar, bars, square], means: dessert bar, after: [fruit, nut, oats] }
   - { words: [biscuit, biscuits], means: sweet biscuits, after: [chocolate, oats] }

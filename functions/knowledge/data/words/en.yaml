@@ -91,7 +91,7 @@ words:
     coupon courage court courtesy courtyard cove covering cowgirl cozumel crack cracking crackle
     cradle crafting craftsman crank crate crater creamery creatine creating creativity creator
     credit crescent crete crew crimson crinkle-cut crispier cromer crop cross crossing crossroads
-    crowning cruise cruiser crunchier crush crusher crustless cruz cuba cult cumbria cumbrian
+    crowning cruise cruiser crunchier crush crusher cruz cuba cult cumbria cumbrian
     cupboard curing curious current curve cushion customise customizable cute cutter cycle cyclone
     cylinder cyprus daddy dainty dakota dale dance dancing dandy danger dangerous dare daring darn
     dartmoor darwin dashing daughter dawn daybreak daytime daytona dazzle dazzling dc debut decade
@@ -282,7 +282,7 @@ words:
     tranquil transform transforms translucent transparent transport transports trap trash trattoria
     travel traveler traveling traveller travels trawler tree trees trek tremendous trend trending
     trendy trial triangular tribal tribe tribeca tribute trick trickle tricks tricolor tricolour
-    trifecta trilogy trim triumph trolley trophy tropic tropics trouble trough truck trucker trunk
+    trilogy trim triumph trolley trophy tropic tropics trouble trough truck trucker trunk
     trusty truth trying tsunami tubular tuck tucson tulsa tumbler tundra tunnel turbo tureen turning
     turnpike tuxedo twelve-hour twig twilight twisty tycoon typhoon uber ulster umbrella umbria
     umbrian unbeaten unbelievable uncommon undeniable underground underneath understand undertone
@@ -428,11 +428,13 @@ words:
   triple: triple trpl
   light: >-
     light lighter lite skinny thin slim fit guiltless guilt-free low-fat low-carb low-calorie
-    low-cal reduced-fat fat-free naked plain bunless
+    low-cal reduced-fat fat-free naked plain bunless crustless lettuce-wrapped lettuce-bun
+    lighter-side
   hearty: >-
     big bigger ultimate deluxe monster colossal mammoth mighty stacked lovers lover the-works hungry
-    grand decadent indulgent gourmet epic hearty jumbo overstuffed towering tower mountain mile-high
-    lumberjack massive
+    grand decadent indulgent gourmet epic hearty jumbo overstuffed mountain mile-high lumberjack
+    massive duo
+  assortment: trio trifecta tower towering
   meal: dinner dinners basket plate meal feast value-meal combo-meal box-meal meal-deal
   pieces: piece pieces pc pcs pce ct count x links pack p
   each: each ea per-piece apiece
@@ -539,7 +541,7 @@ words:
     distilled distinct distinctive distinctly distinguished dive diver divided divine divinely do
     doc docg dock does dollar dollop domestic don-t done door dop dotted doused down downtown
     drained draped dreamy drenched dressed drip dripping drizzle drizzled drop dropped drowned dry
-    dry-aged dry-rubbed dubbed due dunked duo during dusted dusting early early-bird earned earthy
+    dry-aged dry-rubbed dubbed due dunked during dusted dusting early early-bird earned earthy
     easily east easter eastern easy eat eaten eating edge edible edition edward effort elegant
     elegantly element elevated elevation eleven else embellished embrace emerald emily encased
     enchanted end endless ends energy england enhanced enhancement enjoy enjoyed enjoyment
@@ -679,7 +681,7 @@ words:
     tied tier tiered tightly till time timeless tin tinged tingly tinned tiny tip tipped tips tired
     tm to to-go toasty today together togetherness tokyo ton tonight too top topped topping torched
     torn toss tossed total totally touch tough tournament town tradition traditional traditionally
-    trail trained transformed tray treat treatment tri trimmed trio trip tropical true truest truly
+    trail trained transformed tray treat treatment tri trimmed trip tropical true truest truly
     trust try tsp tub tubes tucked tuesday tumble tumbleweed turn turned tuscan tuscany twice
     twice-cooked twirl twisted type typical typically ugly uk ultimately ultra unadorned
     unapologetically unbeatable unbelievably unbleached uncle uncooked uncured undeniably under
