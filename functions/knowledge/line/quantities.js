@@ -50,7 +50,8 @@ function readMeasure(number, unit, { near, whole }) {
 }
 
 function readSize(size, { terms, mentions }, at, whole) {
-  const { portion, fraction } = size;
+  const { portion, fraction, apart } = size;
+  if (apart && terms.length > 1) return;
   if (fraction && mentions[0]?.at > at) whole.fraction ??= portion;
   const next = terms[at + 1]?.meaning;
   for (const field of SIZE_FIELDS) whole[field] ??= size[field];

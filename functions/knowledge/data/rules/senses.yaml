@@ -146,10 +146,10 @@ style:
     flesh: { usual: 'wheat flour 12, vegetable oil 8', occasional: 'egg, milk' }
 
 # `portion` scales the dish, `ofPiece` each counted piece, and `main` only its main ingredient.
-# `richness` is a hint that counts
-# besides either. A size that is `sectionWide` also holds when a title says it. Before a unit, a size
-# is so many `times` that unit; after a number, it is a unit of so many `grams`. An English name has
-# a size's key or its `english`, unless it is `unsaid`.
+# `richness` is a hint that counts besides them. A size that is `sectionWide` also holds when a title
+# says it, and one that is `apart` only between commas or brackets: "Coleslaw, family". Before a unit,
+# a size is so many `times` that unit; after a number, it is a unit of so many `grams`. An English
+# name has a size's key or its `english`, unless it is `unsaid`.
 size:
   mini: { portion: 0.5, ofPiece: 0.6 }
   kids: { portion: 0.55, sectionWide: true, english: kids' }
@@ -164,6 +164,10 @@ size:
   giant: { portion: 1.8 }
   sharing: { portion: 2, servings: 2 }
   family: { portion: 3, servings: 3 }
+  party: { portion: 3, servings: 3, apart: true, unsaid: true }
+  lunch: { portion: 0.7, apart: true, unsaid: true }
+  full: { richness: 1.15, apart: true, unsaid: true } # there is a half one
+  whole: { portion: 1, fraction: true }
   double: { main: 1.6, times: 2 } # two thinner ones
   triple: { main: 2.4, times: 3 }
   light: { richness: 0.75, sectionWide: true }

@@ -51,6 +51,11 @@ export function fitAdditions(plate, rules) {
   fitSauces(plate, rules);
   const base = parts.filter((part) => !additions.includes(part));
   if (dish || lead?.kind === 'sauce') fitToDish(additions, base, rules);
+  if (dish?.course === 'soup')
+    scale(
+      additions.filter((part) => !isBeside(part)),
+      rules.inSoup,
+    );
   fitToRoom(additions, base, rules);
   const second = secondMainOf(plate, base);
   if (second) second.grams = Math.max(second.grams, second.food.serving * rules.secondMain);

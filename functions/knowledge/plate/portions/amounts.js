@@ -167,8 +167,8 @@ export function createAmounts({ find }, { servingOf, kcalOf }, rules) {
   /** "Half roast chicken" is half of the bird, not of a portion. */
   function byBird(plate, { fraction }) {
     const [own, main] = [ownParts(plate), proteinOf(plate.parts)];
-    const isBird = main && isA(main.food, 'chicken') && main.grams > BIRD_SHARE * gramsOf(own);
-    if (!fraction || !isBird || isA(main.food, 'chicken wing')) return false;
+    const isBird = main && main.food.key === 'chicken' && main.grams > BIRD_SHARE * gramsOf(own);
+    if (!fraction || !isBird || cutOf(plate)) return false;
     scale(own, (fraction * rules.wholeChicken) / main.grams);
     return true;
   }

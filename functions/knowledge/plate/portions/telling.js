@@ -51,12 +51,14 @@ export function tellingOf(plate) {
   const unread = termsIn(line.name).some(
     ({ unknown, meaning }) => unknown || meaning?.key === 'vague',
   );
-  const unfilled =
-    !isBare(plate) &&
-    mentionsIn(line.name).every(({ food }) => dish && (food === dish || food.role === 'starch'));
+  // "Mediterranean salad" is more than leaves.
+  const isDressedUp = line.lang === 'en' && !isBare(plate);
+  const unfilled = mentionsIn(line.name).every(
+    ({ food }) => dish && (food.role === 'starch' || (food === dish && isDressedUp)),
+  );
   if (unread || unfilled || namesOnlyAFlavour(plate)) return 'untold';
   if (dish || (course === 'main' && lead && isBread(lead))) return 'family';
-  if (heading?.course === 'side') return 'side';
+  if (course === 'side' && (heading?.course || plate.namedFoods.length === 1)) return 'side';
   const isHeaded = ['main', 'starter'].includes(heading?.course);
   return isHeaded && !isPlainlyCooked(plate) ? 'headed' : 'plain';
 }
