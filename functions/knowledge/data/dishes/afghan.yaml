@@ -41,7 +41,7 @@ dishes:
     main: eggplant
     english: eggplant with tomato and yogurt
     defining: eggplant 170, garlic yogurt 70
-    usual: tomato 65, vegetable oil 22
+    usual: tomato 65, vegetable oil 22, salt 1.3
     names: { en: banjan borani | borani }
   kadu bouranee:
     course: starter

@@ -337,7 +337,7 @@ dishes:
     course: soup
     method: boiled
     defining: oyster 90, milk 160
-    usual: cream 60, butter 14, celery 10
+    usual: cream 60, butter 14, celery 10, salt 1.5
     occasional: wheat flour, worcestershire sauce
     names: { en: oyster pan roast }
 
@@ -663,14 +663,14 @@ dishes:
     course: side
     method: stewed
     defining: corn 130
-    usual: bell pepper 25, onion 20, butter 10, cream 18
+    usual: bell pepper 25, onion 20, butter 10, cream 18, salt 1.1
     occasional: bacon
 
   country captain:
     course: main
     method: stewed
     defining: chicken 210, curry powder 5
-    usual: rice 170, tomato 90, raisin 14, almond 12, wheat flour 8, vegetable oil 12
+    usual: rice 170, tomato 90, raisin 14, almond 12, wheat flour 8, vegetable oil 12, salt 2.9
 
   chicken bog:
     course: main
@@ -682,7 +682,7 @@ dishes:
   kasha varnishkes:
     course: side
     defining: buckwheat 95, farfalle 85
-    usual: onion 35, chicken fat 10, egg 12
+    usual: onion 35, chicken fat 10, egg 12, salt 1.2
 
   billi bi:
     course: soup
@@ -714,7 +714,7 @@ dishes:
     course: side
     method: baked
     defining: wheat flour 35
-    usual: matzo 15, chicken fat 20, onion 25, carrot 20
+    usual: matzo 15, chicken fat 20, onion 25, carrot 20, salt 0.7
     names: { en: stuffed derma | kishke }
 
   tzimmes:

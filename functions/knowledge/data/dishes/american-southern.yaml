@@ -115,7 +115,7 @@ dishes:
     method: deep-fried
     pieces: 5
     defining: cornmeal 32
-    usual: wheat flour 14, buttermilk 25, egg 9, onion 9, vegetable oil 13, sugar 3, salt 0.8, dough improver 0.4
+    usual: wheat flour 14, buttermilk 25, egg 9, onion 9, vegetable oil 13, sugar 3, salt 1.1, dough improver 0.4
     names: { en: hushpuppies | hush puppy }
 
   fried green tomatoes:

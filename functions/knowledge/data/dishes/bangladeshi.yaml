@@ -56,7 +56,7 @@ dishes:
     like: korma
     english: white yogurt and cashew curry
     defining: yogurt 40
-    usual: poppy seed 4, korma sauce 180
+    usual: poppy seed 4, korma sauce 180, salt 1.3
   shatkora curry:
     course: main
     method: stewed

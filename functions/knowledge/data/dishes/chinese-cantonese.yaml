@@ -86,7 +86,7 @@ dishes:
     generic: true
     main: chicken
     defining: egg noodles 260
-    usual: chicken 80, bean sprouts 55, cabbage 40, onion 25, stir-fry sauce 35, vegetable oil 24
+    usual: chicken 80, bean sprouts 55, cabbage 40, onion 25, stir-fry sauce 35, vegetable oil 24, salt 2.3
     occasional: celery
     names: { en: chowmein | chow mien | chao mian, ru: чоу мейн, hi: चाउमीन, zh: 炒面 | 豉油皇炒面 | 两面黄, th: โกยซีหมี่ }
   lo mein:

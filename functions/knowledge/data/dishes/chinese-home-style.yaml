@@ -43,7 +43,7 @@ dishes:
     like: sweet and sour pork
     main: chicken
     defining: chicken 160
-    usual: pork 0
+    usual: pork 0, salt 1.5
     names: { en: sweet & sour chicken, es: pollo agridulce, fr: poulet aigre-doux, it: pollo in agrodolce, de: hähnchen süß-sauer, zh: 咕噜鸡 | 糖醋鸡, id: kuluyuk | ayam kuluyuk | ayam nanking | nanking, pt: frango agridoce, nl: kip zoetzuur }
   sweet and sour ribs:
     course: main
@@ -387,7 +387,7 @@ dishes:
     method: deep-fried
     english: crispy sweet and sour pork slices
     defining: pork loin 170, potato starch 50
-    usual: vegetable oil 36, sugar 38, rice vinegar 32, soy sauce 4, wok aromatics 10
+    usual: vegetable oil 36, sugar 38, rice vinegar 32, soy sauce 4, wok aromatics 10, salt 1.3
     occasional: egg, ketchup
     names: { ru: гобаожоу, zh: 锅包肉, ko: 꿔바로우 }
   chicken and mushroom stew:

@@ -13,7 +13,7 @@ dishes:
     method: deep-fried
     main: chicken
     defining: chicken 215, chinese orange glaze 105
-    usual: starch batter 65, vegetable oil 34
+    usual: starch batter 65, vegetable oil 34, salt 2.5
     occasional: sesame, milk
     names: { en: orange peel chicken, zh: 陈皮鸡 | 橙子鸡 }
   sesame chicken:
@@ -27,7 +27,7 @@ dishes:
     course: main
     method: deep-fried
     defining: chicken breast 190, lemon juice 28
-    usual: starch batter 55, vegetable oil 28, sugar 32, water 50
+    usual: starch batter 55, vegetable oil 28, sugar 32, water 50, salt 2.1
     occasional: soy sauce, sesame
     names: { zh: 柠檬鸡 | 西柠鸡, es: pollo al limón chino }
   beef and broccoli:
@@ -135,7 +135,7 @@ dishes:
     method: deep-fried
     pieces: 8
     defining: chicken breast 150, wheat flour 55
-    usual: vegetable oil 30, sweet and sour sauce 90, water 45, egg 12
+    usual: vegetable oil 30, sweet and sour sauce 90, water 45, egg 12, salt 1.4
     occasional: milk
     names: { en: chicken balls }
   chinese spare ribs:

@@ -31,7 +31,7 @@ dishes:
     main: chicken
     english: jute leaf stew
     defining: jute leaves 150
-    usual: chicken stock 190, chicken 110, garlic 8, ghee 11, coriander seed 1, rice 140
+    usual: chicken stock 190, chicken 110, garlic 8, ghee 11, coriander seed 1, rice 140, salt 2.3
     names: { en: mulukhiyah | molokheya | mloukhieh, ar: ملوخية }
   hawawshi:
     course: main
@@ -85,7 +85,7 @@ dishes:
     method: stewed
     english: Egyptian eggplant in tomato sauce
     defining: eggplant 200, tomato sauce 100
-    usual: bell pepper 40, vegetable oil 24, garlic 5
+    usual: bell pepper 40, vegetable oil 24, garlic 5, salt 1.6
     occasional: ground beef, chickpea, milk
     names: { ar: مسقعة }
   mombar:

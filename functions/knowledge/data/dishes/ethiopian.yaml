@@ -16,7 +16,7 @@ dishes:
     main: chicken leg
     english: spicy chicken and egg stew
     defining: chicken leg 150, berbere 11, onion 120
-    usual: egg 50, niter kibbeh 24, ginger garlic paste 9, injera 170
+    usual: egg 50, niter kibbeh 24, ginger garlic paste 9, injera 170, salt 2
     names: { en: doro wot | doro wet | doro tsebhi, ja: ドロワット }
   key wat:
     course: main
@@ -54,7 +54,7 @@ dishes:
     method: stewed
     english: Ethiopian chickpea flour stew
     defining: chickpea flour 52
-    usual: onion 50, berbere 6, vegetable oil 17, water 190, injera 170
+    usual: onion 50, berbere 6, vegetable oil 17, water 190, injera 170, salt 2.5
     occasional: niter kibbeh
     names: { en: shiro wot | shiro }
   misir wat:
@@ -99,6 +99,6 @@ dishes:
     method: stir-fried
     english: torn injera in berbere sauce
     defining: injera 230, berbere 8
-    usual: onion 55, tomato 60, niter kibbeh 19
+    usual: onion 55, tomato 60, niter kibbeh 19, salt 1.8
     occasional: beef, egg
     names: { en: fitfit | fir fir }

@@ -1199,7 +1199,7 @@ dishes:
     main: chicken
     english: French Caribbean curry
     defining: chicken 170, curry powder 8
-    usual: potato 80, zucchini 50, onion 40, coconut milk 40, vegetable oil 12, mustard seed 1, rice 150
+    usual: potato 80, zucchini 50, onion 40, coconut milk 40, vegetable oil 12, mustard seed 1, rice 150, salt 2.6
     occasional: cream
     names: { fr: colombo }
   galette saucisse:

@@ -84,7 +84,7 @@ dishes:
     main: veal
     english: spicy veal and tomato stew
     defining: veal 170, tomato 110
-    usual: onion 50, bell pepper 28, adjika 8, vegetable oil 13
+    usual: onion 50, bell pepper 28, adjika 8, vegetable oil 13, salt 1.6
     occasional: butter
     names: { en: ostri, ru: чашушули | остри }
   chakapuli:

@@ -114,7 +114,7 @@ dishes:
     method: stewed
     english: spiced rice with lentils
     defining: rice 180, sambar 220
-    usual: ghee 13, cashew 7
+    usual: ghee 13, cashew 7, salt 2
     occasional: peanut
     names: { en: sambar rice | bisibelebath }
   appam:

@@ -45,7 +45,7 @@ dishes:
     method: stewed
     english: vegetables and nuts in cream sauce
     defining: korma sauce 200, vegetable 130
-    usual: paneer 25, cashew 10, raisin 8, pineapple 18
+    usual: paneer 25, cashew 10, raisin 8, pineapple 18, salt 1.5
     names: { en: navratna korma, hi: नवरत्न कोरमा }
   vindaloo:
     course: main
@@ -128,7 +128,7 @@ dishes:
     main: chicken
     english: tomato and ginger wok curry
     defining: tomato 90, onion tomato masala 110
-    usual: chicken 170, bell pepper 35, ginger 7, ghee 9, yogurt 18
+    usual: chicken 170, bell pepper 35, ginger 7, ghee 9, yogurt 18, salt 1.6
     occasional: cream
     names: { en: kadai | kadhai | karai | korai | kadahi | korahi, ar: كراهي, hi: कढ़ाई | कड़ाही | कड़ाई }
   saag:
@@ -173,7 +173,7 @@ dishes:
     main: pea
     english: fenugreek and cream curry
     defining: korma sauce 190, fenugreek 5
-    usual: pea 100, cream 20
+    usual: pea 100, cream 20, salt 1.3
     names: { en: methi malai matar | methi matar malai, hi: मेथी मलाई मटर | मेथी मटर मलाई }
   keema curry:
     course: main
@@ -318,7 +318,7 @@ dishes:
     main: toor dal
     english: yellow lentils with fried spices
     defining: toor dal 170
-    usual: lentil 0, garlic 6
+    usual: lentil 0, garlic 6, salt 1.4
     names: { en: tarka dal | tadka dal | dal fry | tarka daal | tarka dhal | daal tadka | yellow dal | tarka dall | tadka daal | dall tarka | dal tarka | dhal tarka, hi: दाल तड़का | दाल फ्राई }
   dal makhani:
     course: main
@@ -332,7 +332,7 @@ dishes:
     method: stewed
     english: yogurt and gram flour curry
     defining: yogurt 130, chickpea flour 38
-    usual: water 130, onion 28, tadka 12, vegetable oil 8, masala spices 3
+    usual: water 130, onion 28, tadka 12, vegetable oil 8, masala spices 3, salt 1.3
     names: { en: kadhi pakora | kadi pakoda, hi: कढ़ी | कढ़ी पकौड़ा }
   sabzi:
     course: main
@@ -376,14 +376,14 @@ dishes:
     method: stir-fried
     english: spiced okra
     defining: okra 180
-    usual: onion tomato masala 90, vegetable oil 12
+    usual: onion tomato masala 90, vegetable oil 12, salt 1.1
     names: { en: bhindi bhaji | bhindi fry, hi: भिंडी मसाला | भिंडी फ्राई }
   baingan bharta:
     course: main
     method: roasted
     english: smoky mashed eggplant
     defining: eggplant 220
-    usual: onion tomato masala 100, vegetable oil 7, pea 18
+    usual: onion tomato masala 100, vegetable oil 7, pea 18, salt 1.5
     occasional: mustard oil
     names: { en: baingan bhartha | bengan bharta | brinjal bhaji, hi: बैंगन भरता | बैंगन का भरता | बैंगन भर्ता | भर्ता }
   bagara baingan:
@@ -392,7 +392,7 @@ dishes:
     main: eggplant
     english: eggplant in peanut and sesame gravy
     defining: eggplant 170, peanut 20, sesame 9
-    usual: coconut 14, tamarind 7, onion 40, tadka 20, masala spices 4, water 60
+    usual: coconut 14, tamarind 7, onion 40, tadka 20, masala spices 4, water 60, salt 1.2
     names: { en: mirchi ka salan | mirch ka salan, hi: बघारे बैंगन }
   gatte ki sabzi:
     course: main
@@ -423,7 +423,7 @@ dishes:
     method: baked
     english: baked wheat balls with lentils
     defining: whole wheat flour 100, dal 220, ghee 30
-    usual: sugar 12, water 40
+    usual: sugar 12, water 40, salt 1.4
     occasional: almond
     names: { en: dal bati churma | dal baati churma, hi: दाल बाटी | दाल बाटी चूरमा | बाटी | बाफला }
   litti chokha:
@@ -533,7 +533,7 @@ dishes:
     main: white fish
     english: gram-battered fried fish
     defining: white fish 150, pakora batter 45
-    usual: vegetable oil 18, ginger garlic paste 6, ajwain 0.5
+    usual: vegetable oil 18, ginger garlic paste 6, ajwain 0.5, salt 0.7
     occasional: yogurt, wheat flour
     names: { en: fish amritsari, hi: अमृतसरी मछली | फिश अमृतसरी }
   biryani:
@@ -566,7 +566,7 @@ dishes:
     method: boiled
     english: rice and lentil porridge
     defining: rice 170, mung bean 110
-    usual: ghee 13, water 90, masala spices 3
+    usual: ghee 13, water 90, masala spices 3, salt 1.7
     occasional: mustard seed
     names: { en: khichri | kitchari | dal khichdi | khichuri, hi: खिचड़ी }
   naan:
@@ -715,13 +715,14 @@ dishes:
     pieces: 5
     main: vegetable
     defining: pakora batter 70, vegetable oil 20
-    usual: vegetable 85, mint chutney 20
+    usual: vegetable 85, mint chutney 20, salt 0.8
     names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ }
   onion bhaji:
     course: starter
     method: deep-fried
     pieces: 3
     defining: onion 95, pakora batter 62, vegetable oil 20
+    usual: salt 0.6
     occasional: wheat flour, egg
     names: { en: onion bhajee | onion bhajia | kanda bhaji | bhaji | piyaju | onion baji | onion bajee, hi: प्याज़ पकौड़ा }
   aloo tikki:
@@ -1183,7 +1184,7 @@ dishes:
     like: korma
     generic: true
     english: mild curry with fruit and cream
-    usual: lychee 25, pineapple 25
+    usual: lychee 25, pineapple 25, salt 1.5
     names: { en: kashmiri masala | kashmir curry | malayan curry | malaya curry }
   masala maggi:
     course: snack

@@ -9,7 +9,7 @@ dishes:
     main: chicken
     english: Indonesian fried rice
     defining: rice 290, vegetable oil 22
-    usual: sweet soy sauce 18, egg 55, chicken 50, shallot 16, garlic 5, chili 5, shrimp paste 2, prawn crackers 8, cucumber 20
+    usual: sweet soy sauce 18, egg 55, chicken 50, shallot 16, garlic 5, chili 5, shrimp paste 2, prawn crackers 8, cucumber 20, salt 2.9
     occasional: shrimp, oyster sauce, candlenut, dried anchovy, peanut
     names: { de: nasi goreng, nl: nasi goreng | nasi, ru: наси горенг, id: nasi goreng | nasgor | magelangan | nasi mawut | mawut | nasigoreng | nasi grg | nasreng, ms: nasi goreng, zh: 印尼炒饭, ja: ナシゴレン, ko: 나시고랭 | 나시고렝 }
   mie goreng:
@@ -113,14 +113,14 @@ dishes:
     method: boiled
     english: tamarind vegetable soup
     defining: tamarind 9, water 270
-    usual: chayote 50, corn 40, long bean 30, peanut 14, bumbu 12, palm sugar 6, shrimp paste 1
+    usual: chayote 50, corn 40, long bean 30, peanut 14, bumbu 12, palm sugar 6, shrimp paste 1, salt 2.3
     names: { id: sayur asem | sayur asam }
   sayur lodeh:
     course: soup
     method: stewed
     english: vegetables in coconut milk
     defining: coconut milk 130
-    usual: chayote 50, long bean 35, eggplant 40, tempeh 25, bumbu 18, water 110, shrimp paste 1
+    usual: chayote 50, long bean 35, eggplant 40, tempeh 25, bumbu 18, water 110, shrimp paste 1, salt 2
     occasional: dried shrimp
     names: { nl: sajoer lodeh | sajoer, id: sayur lodeh | lodeh, ms: sayur lodeh }
   rendang:
@@ -285,7 +285,7 @@ dishes:
     method: roasted
     english: Balinese roast pig
     defining: suckling pig 160, bumbu 30
-    usual: rice 200, long bean 35, shrimp paste 1
+    usual: rice 200, long bean 35, shrimp paste 1, salt 1.6
     occasional: blood
     names: { id: babi guling }
   babi kecap:
@@ -343,7 +343,7 @@ dishes:
     method: boiled
     english: greens with spicy peanut sauce
     defining: satay sauce 80
-    usual: spinach 65, bean sprouts 50, long bean 45, tempeh 30
+    usual: spinach 65, bean sprouts 50, long bean 45, tempeh 30, salt 1
     occasional: dried anchovy
     names: { id: pecel | lotek | karedok | pecal | nasi pecel, ms: pecal, nl: petjil | pitjel | petjel }
   ketoprak:
@@ -365,7 +365,7 @@ dishes:
     method: boiled
     english: vegetables with spiced coconut
     defining: coconut 32
-    usual: spinach 45, bean sprouts 40, long bean 40, chili 4, palm sugar 4, shrimp paste 1
+    usual: spinach 45, bean sprouts 40, long bean 40, chili 4, palm sugar 4, shrimp paste 1, salt 0.9
     names: { id: urap | urab | lawar | trancam | gudangan }
   cap cai:
     course: main
@@ -438,7 +438,7 @@ dishes:
     main: chicken
     english: rice with assorted dishes
     defining: rice 230
-    usual: chicken 85, tempe orek 40, egg 35, vegetable 60, sambal 18, bumbu 14, vegetable oil 10, peanut 6
+    usual: chicken 85, tempe orek 40, egg 35, vegetable 60, sambal 18, bumbu 14, vegetable oil 10, peanut 6, salt 1.8
     occasional: prawn crackers, dried anchovy
     names: { nl: nasi rames, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg | nasi megono | nasi bogana, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
   nasi padang:
@@ -467,7 +467,7 @@ dishes:
     main: chicken
     english: rice cooked with coconut and anchovies
     defining: rice 230
-    usual: coconut milk 35, dried anchovy 12, chicken 50, shallot 12, vegetable oil 8
+    usual: coconut milk 35, dried anchovy 12, chicken 50, shallot 12, vegetable oil 8, salt 2
     occasional: egg
     names: { id: nasi liwet }
   rijsttafel:
@@ -490,7 +490,7 @@ dishes:
     method: stewed
     english: rice cakes in vegetable curry
     defining: rice 170, sayur lodeh 250
-    usual: egg 50, prawn crackers 7
+    usual: egg 50, prawn crackers 7, salt 2.3
     occasional: peanut
     names: { id: lontong sayur | ketupat sayur, ms: lontong }
   bubur ayam:
@@ -773,7 +773,7 @@ dishes:
     generic: true
     english: stuffed pancake
     defining: wheat flour 80
-    usual: egg 55, margarine 22, water 60
+    usual: egg 55, margarine 22, water 60, salt 0.8
     occasional: condensed milk, peanut, sesame, cheese, ground beef, chocolate
     names: { id: martabak }
   pisang molen:
@@ -833,7 +833,7 @@ dishes:
     main: goat
     english: spiced goat rice
     defining: rice 260
-    usual: goat 110, ghee 15, baharat 4, raisin 10, fried shallot 5, milk 30
+    usual: goat 110, ghee 15, baharat 4, raisin 10, fried shallot 5, milk 30, salt 1.6
     occasional: cashew, candlenut
     names: { id: kebuli | nasi kebuli }
   nasi gila:
@@ -869,7 +869,7 @@ dishes:
     method: boiled
     english: chili-tossed noodles
     defining: egg noodles 190, chili 14
-    usual: ground chicken 35, sweet soy sauce 12, vegetable oil 14, wonton wrapper 25, fried shallot 4
+    usual: ground chicken 35, sweet soy sauce 12, vegetable oil 14, wonton wrapper 25, fried shallot 4, salt 1
     occasional: sesame oil, oyster sauce
     names: { id: mie setan | mie iblis | mie pedas | mie level | mie jebew | mie chili oil | mie gacoan | mie jeletot }
   kupat tahu:
@@ -967,7 +967,7 @@ dishes:
     method: steamed
     main: chicken
     english: sour spiced broth
-    usual: chicken 160, tomato 50, bumbu 20, water 180, tamarind 6
+    usual: chicken 160, tomato 50, bumbu 20, water 180, tamarind 6, salt 1.7
     occasional: coconut milk, sweet soy sauce
     names: { id: garang asem | asem asem | kuah asam | palumara }
   woku:
@@ -1137,6 +1137,7 @@ dishes:
     like: goreng
     english: fried chicken with rice
     defining: rice 220, chicken 150
+    usual: salt 1.5
     names: { id: nasi ayam goreng, ms: nasi ayam goreng }
   nasi ayam bakar:
     like: bakar
@@ -1171,7 +1172,7 @@ dishes:
     course: soup
     generic: true
     main: white fish
-    usual: white fish 160, water 300, bumbu 22, shrimp paste 3, pineapple 40, tamarind 6
+    usual: white fish 160, water 300, bumbu 22, shrimp paste 3, pineapple 40, tamarind 6, salt 2.3
     names: { id: lempah | lempah kuning | pindang serani | serani }
 
   arsik:

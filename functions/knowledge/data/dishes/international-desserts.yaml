@@ -252,7 +252,7 @@ dishes:
     pieces: 4
     defining: strawberry 90, chocolate 38
     occasional: almond
-    names: { en: chocolate dipped strawberries }
+    names: { en: chocolate dipped strawberries | chocolate covered strawberry }
 
   chocolate fondue:
     course: dessert

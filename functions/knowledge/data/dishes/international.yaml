@@ -205,7 +205,7 @@ dishes:
     main: ground meat
     pieces: 6
     generic: true
-    usual: ground meat 160, breadcrumbs 16, egg 15, onion 20, milk 12, vegetable oil 12, tomato sauce 70
+    usual: ground meat 160, breadcrumbs 16, egg 15, onion 20, milk 12, vegetable oil 12, tomato sauce 70, salt 1
     occasional: parmesan, soy protein, mustard
     names: { en: meatball, es: albóndigas, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы, uk: тефтелі | фрикадельки, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم, he: קציצות | קציצה, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子, ko: 미트볼 | 완자 }
 
@@ -392,7 +392,7 @@ dishes:
     course: side
     method: raw
     defining: cabbage 85
-    usual: mayonnaise 19, carrot 15, vinegar 4, sugar 5
+    usual: mayonnaise 19, carrot 15, vinegar 4, sugar 5, salt 0.5
     occasional: buttermilk
     names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col, fr: salade de chou, nl: koolsla, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو, he: קולסלו | קולסלאו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉, ms: coselaw | koleslo | colslaw | coleslow }
 

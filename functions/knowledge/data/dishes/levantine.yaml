@@ -39,7 +39,7 @@ dishes:
     course: starter
     english: red pepper and walnut dip
     defining: roasted red pepper 80, walnut 32
-    usual: breadcrumbs 14, pomegranate molasses 9, olive oil 12
+    usual: breadcrumbs 14, pomegranate molasses 9, olive oil 12, salt 0.6
     occasional: tahini
     names: { en: mouhamara, ru: мухаммара, tr: muhammara | acuka | cevizli biber, ar: محمرة }
   falafel:
@@ -424,7 +424,7 @@ dishes:
     method: pan-fried
     english: tomatoes fried with chili
     defining: tomato 250, olive oil 22
-    usual: garlic 6, green chili 10, pita 60
+    usual: garlic 6, green chili 10, pita 60, salt 1.5
     occasional: lamb, pine nut
     names: { ar: قلاية بندورة | قلاية | حمسة }
   kofta bil tahini:

@@ -48,7 +48,7 @@ dishes:
     like: nasi goreng
     english: village fried rice with anchovies
     defining: dried anchovy 16
-    usual: water spinach 40, sweet soy sauce 6, chicken 25
+    usual: water spinach 40, sweet soy sauce 6, chicken 25, salt 3.4
     names: { id: nasi goreng kampung, ms: nasi goreng kampung }
   nasi goreng pattaya:
     like: nasi goreng
@@ -101,7 +101,7 @@ dishes:
     method: boiled
     english: sour mackerel noodle soup
     defining: rice noodles 220, mackerel 80, tamarind 14
-    usual: water 340, rempah 28, cucumber 28, pineapple 25, shrimp paste 9, mint 3
+    usual: water 340, rempah 28, cucumber 28, pineapple 25, shrimp paste 9, mint 3, salt 3.4
     occasional: egg
     names: { en: assam laksa | penang laksa, ms: asam laksa | laksa penang | laksa utara | laksa kedah | laksa perlis | laksa asam | laksa kuala kangsar | laksa assam, zh: 亚参叻沙 }
   mee rebus:
@@ -215,7 +215,7 @@ dishes:
     main: mackerel
     english: sour and spicy fish stew
     defining: tamarind 14, rempah 45
-    usual: mackerel 160, okra 40, tomato 35, water 160
+    usual: mackerel 160, okra 40, tomato 35, water 160, salt 1.6
     names: { en: assam pedas, id: asam padeh, ms: asam pedas, zh: 亚参鱼 }
   masak merah:
     course: main
@@ -621,7 +621,7 @@ dishes:
     method: steamed
     english: rolled rice noodles in fish gravy
     defining: rice noodles 200, mackerel 60
-    usual: coconut milk 120, long bean 25, cucumber 30, sambal belacan 12
+    usual: coconut milk 120, long bean 25, cucumber 30, sambal belacan 12, salt 2.5
     names: { ms: laksam | laksa kelantan | laksa terengganu | laksa kuah putih }
   laksa johor:
     course: main
@@ -655,7 +655,7 @@ dishes:
     method: boiled
     main: mackerel
     english: sour fish broth
-    usual: mackerel 160, water 250, galangal 6, tamarind 6, chili 5
+    usual: mackerel 160, water 250, galangal 6, tamarind 6, chili 5, salt 2.4
     occasional: fermented fish
     names: { ms: singgang }
   roti bawang:

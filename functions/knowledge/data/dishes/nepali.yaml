@@ -17,7 +17,7 @@ dishes:
     like: momo
     english: dumplings in sesame and tomato broth
     defining: sesame 10
-    usual: water 150, soy 8, tomato 70
+    usual: water 150, soy 8, tomato 70, salt 1.9
   dal bhat:
     course: main
     english: Nepali lentils and rice set

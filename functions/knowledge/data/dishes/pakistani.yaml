@@ -25,7 +25,7 @@ dishes:
     method: stewed
     english: trotter stew
     defining: beef tendon 110, mutton 60
-    usual: water 240, onion tomato masala 110
+    usual: water 240, onion tomato masala 110, salt 2.1
     occasional: wheat flour
     names: { en: siri paye | paye, hi: पाया, he: מרק רגל }
   chapli kebab:

@@ -125,7 +125,7 @@ dishes:
     course: starter
     english: eggplant dip with whey
     defining: eggplant 165, kashk 32
-    usual: fried onion 10, vegetable oil 16, mint 1, garlic 4, walnut 7
+    usual: fried onion 10, vegetable oil 16, mint 1, garlic 4, walnut 7, salt 1.4
     names: { en: kashke bademjan | kashk-e bademjan }
   mirza ghasemi:
     course: starter

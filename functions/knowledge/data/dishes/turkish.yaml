@@ -146,7 +146,7 @@ dishes:
     method: raw
     english: spicy bulgur patties
     defining: bulgur 130
-    usual: red pepper paste 16, tomato paste 11, pomegranate molasses 8, olive oil 8, lettuce 30, chili flakes 3
+    usual: red pepper paste 16, tomato paste 11, pomegranate molasses 8, olive oil 8, lettuce 30, chili flakes 3, salt 1.2
     occasional: walnut
     names: { de: cigköfte, tr: çiğ köfte | çiğköfte }
   mercimek koftesi:
@@ -442,7 +442,7 @@ dishes:
     method: raw
     english: spicy tomato and pepper relish
     defining: tomato 85, bell pepper 28
-    usual: onion 22, parsley 6, pomegranate molasses 6, olive oil 8, red pepper paste 6
+    usual: onion 22, parsley 6, pomegranate molasses 6, olive oil 8, red pepper paste 6, salt 1
     occasional: walnut
     names: { en: acili ezme, tr: ezme | acılı ezme | antep ezme }
   haydari:
@@ -717,7 +717,7 @@ dishes:
     generic: true
     main: beef
     english: home-style stew
-    usual: beef 90, vegetable 160, tomato paste 12, onion 30, sunflower oil 14, water 90
+    usual: beef 90, vegetable 160, tomato paste 12, onion 30, sunflower oil 14, water 90, salt 1.5
     occasional: butter, wheat flour
     names: { tr: tas kebabı | orman kebabı | sulu yemek | yemeği | oturtma | bastı }
   islak hamburger:
@@ -775,7 +775,7 @@ dishes:
     course: side
     english: pilaf with pine nuts and currants
     defining: rice 170
-    usual: pine nut 8, raisin 8, butter 12, chicken liver 20
+    usual: pine nut 8, raisin 8, butter 12, chicken liver 20, salt 1
     names: { tr: iç pilav }
   kopoglu:
     course: starter

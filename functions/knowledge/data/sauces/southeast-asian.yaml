@@ -98,7 +98,7 @@ satay sauce:
   role: sauce
   serving: 50
   defining: peanut 30
-  usual: coconut milk 35, palm sugar 11, red curry paste 5, tamarind 3, soy sauce 3, water 13
+  usual: coconut milk 35, palm sugar 11, red curry paste 5, tamarind 3, soy sauce 3, water 13, salt 0.4
   occasional: fish sauce
   names: { en: peanut sauce | peanut dip | peanut dipping sauce | sate sauce | rama | rama sauce, es: salsa de cacahuete | salsa de maní, fr: sauce satay | sauce cacahuète | sauce arachide, it: salsa di arachidi, de: erdnusssauce | erdnusssoße, nl: satésaus | pindasaus, sv: jordnötssås, ru: арахисовый соус, th: น้ำจิ้มสะเต๊ะ | น้ำจิ้มถั่ว, vi: sốt đậu phộng, id: bumbu kacang | saus kacang | sambal kacang | saos kacang | sambel kacang | bumbu pecel | sambel pecel | kuah kacang, ms: kuah kacang | sos kacang | sambal kacang | kuah satay | kuah sate, zh: 沙爹酱, ja: ピーナッツソース, ko: 땅콩소스, tr: yer fıstığı sosu, ar: صوص الفول السوداني, he: רוטב בוטנים, hi: पीनट सॉस, bg: фъстъчен сос, cs: arašídová omáčka, pt: molho de amendoim }
 thai peanut dressing:

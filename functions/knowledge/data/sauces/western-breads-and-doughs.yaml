@@ -153,7 +153,7 @@ cornbread:
   defining: cornmeal 26
   usual: wheat flour 18, buttermilk 26, egg 10, butter 10, sugar 10, salt 1, pan spray 0.3
   occasional: soy
-  names: { en: corn bread | johnnycake | hoecake | corn pone | corn sticks | corn cake, es: pan de maíz | sopa paraguaya, pt: broa }
+  names: { en: corn bread | johnnycake | hoecake | corn pone | corn sticks | corn cake | skillet cornbread, es: pan de maíz | sopa paraguaya, pt: broa }
 
 soda bread:
   role: starch
@@ -421,7 +421,7 @@ raisin bread:
   role: starch
   serving: 65
   defining: wheat flour 50, raisin 16
-  usual: water 24, sugar 6, vegetable oil 3, cinnamon 0.6, dough improver 0.5
+  usual: water 24, sugar 6, vegetable oil 3, cinnamon 0.6, dough improver 0.5, salt 1.1
   occasional: milk, egg, walnut
   names: { en: raisin toast | cinnamon raisin bread | fruit toast | fruit loaf }
 

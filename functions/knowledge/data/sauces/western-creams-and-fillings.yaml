@@ -15,7 +15,7 @@ pastry cream:
 ice cream:
   role: sweet
   serving: 110
-  defining: milk 48, cream 32, sugar 16
+  defining: milk 51, cream 26, sugar 20
   usual: egg yolk 3, vanilla 0.2
   occasional: soy lecithin, peanut, almond, wheat flour
   names: { en: vanilla ice cream | icecream | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots, es: helado | nieve, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix | boule de glace | boules de glace, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos, nl: ijs | roomijs | ben and jerry | ben en jerry, sv: glass | vaniljglass, pl: lody, cs: zmrzlina, ru: мороженое | пломбир, uk: морозиво, bg: сладолед, el: παγωτό, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم, he: גלידה | גלידת, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 | 빵빠레 | 월드콘 | 아이스콘 }
@@ -31,8 +31,8 @@ caramel sauce:
 chocolate sauce:
   role: sweet
   serving: 35
-  defining: dark chocolate 30
-  usual: cream 25, sugar 22, water 20, butter 3
+  defining: dark chocolate 22
+  usual: cream 15, sugar 40, water 20, butter 3
   names: { en: hot fudge | fudge sauce | mocha sauce | fudge topping | magic shell | chocolate dip | chocolate fudge sauce | chocolate glaze, es: salsa de chocolate, fr: sauce chocolat, de: schokosauce | schokoladensauce | schokosoße, nl: chocoladesaus, sv: chokladsås, ja: チョコソース, bg: шоколадов сос | шоколадов топинг, cs: čokoládová poleva | čokoládový přeliv, it: salsa al cioccolato | cioccolato fuso, pt: calda de chocolate | cobertura de chocolate }
 
 ganache:
