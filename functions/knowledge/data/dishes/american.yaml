@@ -62,7 +62,7 @@ dishes:
     defining: chicken 260, seasoned flour coating 70
     usual: vegetable oil 32, salt 3
     occasional: peanut oil
-    names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken | buttermilk chicken | southern style chicken | southern chicken | original recipe chicken | hot honey chicken | chicken maryland | maryland chicken | kentucky chicken, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung }
+    names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken | buttermilk chicken | southern style chicken | southern chicken | original recipe chicken | hot honey chicken | chicken maryland | maryland chicken | kentucky chicken, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung, zh: 炸鸡 }
 
   mozzarella sticks:
     course: starter
@@ -751,7 +751,7 @@ dishes:
     defining: lettuce 160
     usual: ham 55, deli turkey 55, cheddar 35, egg 50, tomato 50, cucumber 35, ranch dressing 50, soybean oil 2
     occasional: crouton
-    names: { en: chef's salad, el: σαλάτα του σεφ | σαλάτα σεφ, de: chefsalat }
+    names: { en: chef's salad, el: σαλάτα του σεφ | σαλάτα σεφ, de: chefsalat, zh: 厨师沙拉 | 主厨沙拉 | 厨师沙律 }
 
   garden salad:
     course: salad

@@ -10,7 +10,7 @@ dishes:
     course: main
     method: roasted
     defining: pork belly 160
-    usual: salt 2.5, five spice 0.6, shaoxing wine 3
+    usual: salt 2.5, five spice 0.6, shaoxing wine 3, soy sauce 4
     occasional: mustard, hoisin sauce, fermented tofu
     names: { en: siu yuk | siew yoke | sio bak, th: หมูกรอบ, vi: heo quay | thịt quay | lợn quay | ba chỉ quay | heo quay da giòn, zh: 脆皮烧肉 | 烧腩 | 烧腩仔 | 烧肉 | 火腩 }
   cantonese roast duck:
@@ -123,7 +123,7 @@ dishes:
     defining: rice 270, egg 65
     usual: vegetable oil 20, scallion 8, salt 1.5, soy sauce 6
     occasional: sesame oil, pea
-    names: { de: eierreis, zh: 蛋炒饭 | 鸡蛋炒饭 | 黄金炒饭, ko: 계란볶음밥 | 달걀볶음밥 }
+    names: { de: eierreis, zh: 蛋炒饭 | 鸡蛋炒饭 | 黄金炒饭 | 炒米饭, ko: 계란볶음밥 | 달걀볶음밥 }
   fujian fried rice:
     like: egg fried rice
     usual: shrimp 35, chicken 35, shiitake 20, dried scallop 4, abalone sauce 100
@@ -650,3 +650,11 @@ dishes:
     defining: wheat flour 45, peanut 16, vegetable oil 16
     usual: sugar 16, sesame 5, egg 10, coconut 4
     names: { zh: 油角 | 角仔 }
+
+  chinese fruit salad:
+    english: fruit with salad cream
+    course: salad
+    defining: fruit 220
+    usual: mayonnaise 32
+    occasional: yogurt, condensed milk
+    names: { zh: 水果沙拉 | 水果色拉 | 杂果沙律 | 鲜果沙律 }

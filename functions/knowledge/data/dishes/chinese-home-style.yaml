@@ -12,7 +12,7 @@ dishes:
     method: stewed
     defining: pork belly 190, red braising sauce 55
     occasional: egg
-    names: { en: hong shao rou, zh: 红烧肉 | 毛氏红烧肉 | 外婆红烧肉 | 红烧五花肉 | 焢肉 | 爌肉 | 控肉 | 坛子肉 | 把子肉 }
+    names: { en: hong shao rou, zh: 红烧肉 | 毛氏红烧肉 | 外婆红烧肉 | 红烧五花肉 | 焢肉 | 爌肉 | 控肉 | 坛子肉 | 把子肉 | 土豆烧肉 | 百叶结烧肉 }
   dongpo pork:
     course: main
     method: stewed
@@ -469,7 +469,7 @@ dishes:
     method: stewed
     defining: pork ribs 240, master stock 55
     usual: yellow bean paste 10
-    names: { zh: 酱骨架 | 酱大骨 | 酱骨头 }
+    names: { zh: 酱骨架 | 酱大骨 | 酱骨头 | 酱骨 | 酱棒骨 }
   smashed cucumber salad:
     course: starter
     method: raw
@@ -570,7 +570,7 @@ dishes:
     defining: mutton 80
     usual: water 380, cilantro 5, scallion 5, salt 3, glass noodles 30
     occasional: offal, chili oil
-    names: { zh: 羊肉汤 | 羊汤 | 羊杂汤 | 羊肉炉 }
+    names: { zh: 羊肉汤 | 羊汤 | 羊杂汤 | 羊肉炉 | 水盆羊肉 }
   shark fin soup:
     course: soup
     method: stewed
@@ -598,7 +598,7 @@ dishes:
     defining: ground pork 150
     usual: egg 20, cornstarch 16, soy sauce 7, wok aromatics 8, vegetable oil 18
     occasional: wheat flour, sesame oil
-    names: { zh: 干炸丸子 | 炸丸子 | 焦溜丸子 }
+    names: { zh: 干炸丸子 | 炸丸子 | 焦溜丸子 | 松肉 | 炸松肉 }
   stuffed lotus root fritters:
     course: starter
     method: deep-fried
@@ -606,7 +606,7 @@ dishes:
     main: lotus root
     defining: lotus root 100, ground pork 65
     usual: starch batter 50, vegetable oil 24, soy sauce 5
-    names: { zh: 藕夹 | 藕盒 | 炸藕盒 | 茄盒 | 炸茄盒 }
+    names: { zh: 藕夹 | 藕盒 | 炸藕盒 | 茄盒 | 炸茄盒 | 莲藕盒 | 豆腐夹 }
   tofu with scallions:
     course: starter
     defining: tofu 230, scallion 16
@@ -885,3 +885,11 @@ dishes:
     usual: chicken 220, vegetable 90, home-style wok seasoning 24, wok aromatics 14, vegetable oil 20, water 120
     occasional: doubanjiang, cornmeal
     names: { zh: 地锅 | 地锅鸡 | 粘卷子 | 贴卷子 }
+
+  stir-fried he cai:
+    english: stir-fried bean sprouts with egg
+    course: main
+    method: stir-fried
+    defining: bean sprouts 160, egg 60
+    usual: garlic chives 40, glass noodles 70, pork 35, home-style wok seasoning 18, vegetable oil 20
+    names: { zh: 合菜 | 炒合菜 | 合菜盖被 }

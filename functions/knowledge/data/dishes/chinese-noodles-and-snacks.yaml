@@ -130,7 +130,7 @@ dishes:
     defining: wheat flour 50, vegetable oil 17
     usual: water 26, salt 1
     occasional: egg, milk
-    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | roti goreng, ms: cakoi, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 }
+    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | roti goreng, ms: cakoi, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香 }
   congee:
     course: main
     method: boiled
@@ -415,7 +415,7 @@ dishes:
     defining: mung bean 65
     usual: sugar 18, butter 10
     occasional: wheat flour
-    names: { vi: bánh đậu xanh, zh: 绿豆糕 | 豌豆黄 }
+    names: { vi: bánh đậu xanh, zh: 绿豆糕 | 豌豆黄 | 芸豆卷 }
   sweet mung bean soup:
     course: dessert
     method: boiled
@@ -662,7 +662,7 @@ dishes:
     defining: wheat flour 55, sugar 35, vegetable oil 22
     usual: water 20, sesame 3
     occasional: egg, honey
-    names: { zh: 糖耳朵 | 蜜三刀 | 蜜麻花 | 江米条 | 蛋散 | 糖油饼 }
+    names: { zh: 糖耳朵 | 蜜三刀 | 蜜麻花 | 江米条 | 糖油饼 }
 
   laughing sesame balls:
     course: dessert
@@ -710,3 +710,11 @@ dishes:
     usual: water 380, clam 30, dried shrimp 4, shiitake 10, celery 10, fish sauce 6
     occasional: squid, soy sauce
     names: { zh: 锅边糊 | 鼎边糊 | 鼎边趖 }
+
+  miancha:
+    english: millet porridge with sesame paste
+    course: snack
+    defining: millet 120, tahini 22
+    usual: water 160, sesame 3, salt 1
+    occasional: wheat flour
+    names: { zh: 面茶 }

@@ -173,7 +173,7 @@ dishes:
     defining: shortcrust pastry 68, egg 55
     usual: cream 65, gruyère 28, milk 25
     occasional: bacon
-    names: { ru: киш, uk: кіш, bg: киш, el: κις, he: קיש, zh: 法式咸派, ja: キッシュ, ko: 키슈, ar: كيش, hi: कीश, th: คีช }
+    names: { ru: киш, uk: кіш, bg: киш, el: κις, he: קיש, zh: 法式咸派, ja: キッシュ, ko: 키슈, ar: كيش, hi: कीश, th: คีช, tr: kiş }
 
   quiche lorraine:
     like: quiche
@@ -801,7 +801,7 @@ dishes:
     defining: desiccated coconut 28
     usual: sugar 22, egg white 13
     occasional: almond, condensed milk, wheat flour
-    names: { en: macaroon, fr: rocher coco | congolais, de: kokosmakrone | makrone, nl: kokosmakroon, sv: kokostoppar, cs: kokosky | kokosová kulička, es: sultanas de coco | cocadas }
+    names: { en: macaroon, fr: rocher coco | congolais, de: kokosmakrone | makrone, nl: kokosmakroon, sv: kokostoppar, cs: kokosky | kokosová kulička, es: sultanas de coco | cocadas, zh: 椰丝球 | 椰蓉球 }
 
   madeleine:
     course: dessert

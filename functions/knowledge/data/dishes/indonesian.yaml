@@ -421,7 +421,7 @@ dishes:
     defining: wheat flour 45, vegetable oil 20
     usual: cabbage 45, carrot 18, bean sprouts 18, water 35, salt 1.4
     occasional: shrimp, egg, celery
-    names: { id: bakwan | bala-bala | ote ote | weci | heci | pia pia | gimbal | gimbal udang, ms: cucur | cucur bawang | cucur badak | cucur sayur }
+    names: { id: bakwan | bala-bala | ote ote | weci | heci | pia pia | gimbal, ms: cucur | cucur bawang | cucur badak | cucur sayur }
   perkedel:
     course: side
     method: deep-fried

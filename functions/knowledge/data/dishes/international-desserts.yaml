@@ -5,7 +5,7 @@ dishes:
     generic: true
     usual: sponge 60, cream 35, sugar 12, fruit 25
     occasional: almond, hazelnut, chocolate, gelatin
-    names: { fr: entremets, pt: sobremesa do dia }
+    names: { fr: entremets, pt: sobremesa do dia, tr: tatlısı }
 
   cake:
     course: dessert
@@ -166,7 +166,7 @@ dishes:
     defining: dark chocolate 32
     usual: cream 16, butter 4, cocoa 2
     occasional: hazelnut, almond
-    names: { en: bonbons | petits fours, es: trufas de chocolate | bombones, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, nl: friandises }
+    names: { en: bonbons | petits fours, es: trufas de chocolate | bombones, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, nl: friandises, tr: truff }
 
   yogurt parfait:
     course: dessert

@@ -38,7 +38,7 @@ dishes:
     generic: true
     usual: beef 150, potato 100, carrot 50, onion 40, vegetable stock 150, tomato paste 12, vegetable oil 15, wheat flour 8, salt 1
     occasional: red wine, butter, worcestershire sauce, soup base
-    names: { en: ragout | fricot, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое, uk: рагу | печеня | душенина, bg: манджа | задушено месо, el: γιαχνί | στάμνας, tr: yahni, ar: يخني | مرقة | تبسي | برام, he: נזיד | תבשיל, hi: स्टू, th: สตูว์, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ja: シチュー, ko: 스튜 }
+    names: { en: ragout | fricot, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое, uk: рагу | печеня | душенина, bg: манджа | задушено месо, el: γιαχνί | στάμνας, tr: yahni, ar: يخني | مرقة | تبسي | برام, he: נזיד | תבשיל, hi: स्टू, th: สตูว์, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
 
   sandwich:
     course: main

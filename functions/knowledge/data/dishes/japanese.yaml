@@ -859,7 +859,7 @@ dishes:
     defining: japanese curry sauce 200, panko coating 45
     usual: short-grain rice 250, chicken 125, vegetable oil 22
     occasional: pork
-    names: { en: katsu kare | chicken katsu curry, ja: カツカレー | かつカレー | チキンカツカレー, ko: 카레돈가스 | 카레돈까스 }
+    names: { en: katsu kare | chicken katsu curry, ja: カツカレー | かつカレー | チキンカツカレー, ko: 카레돈가스 | 카레돈까스, zh: 咖喱猪排饭 | 猪排咖喱饭 | 咖喱鸡排饭 | 咖喱炸猪排 }
   soup curry:
     course: main
     method: stewed
@@ -1243,3 +1243,13 @@ dishes:
     usual: leafy greens 50, miso 6, water 30, sesame oil 2
     occasional: buckwheat flour, red bean paste
     names: { ja: おやき }
+
+  japanese cream stew:
+    english: cream stew
+    course: main
+    method: stewed
+    generic: true
+    main: chicken
+    defining: milk 150
+    usual: chicken 80, potato 80, carrot 40, onion 50, wheat flour 16, butter 14
+    names: { ja: シチュー | クリームシチュー | ホワイトシチュー }

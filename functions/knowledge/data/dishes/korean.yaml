@@ -546,7 +546,7 @@ dishes:
     defining: rice cake 190, gochujang 32
     usual: kamaboko 45, anchovy kelp stock 110, sugar 12, scallion 12, soy sauce 5
     occasional: egg, wheat flour, sesame, shrimp
-    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 떡튀순 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
+    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki | bánh gạo sốt cay, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 떡튀순 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
   rabokki:
     like: tteokbokki
     english: spicy rice cakes with ramen
@@ -824,7 +824,7 @@ dishes:
     defining: doenjang 18
     usual: anchovy kelp stock 290, napa cabbage 50, tofu 25, garlic 2
     occasional: clam, dried shrimp
-    names: { ko: 된장국 | 토장국 | 시래기국 | 시래깃국 | 아욱국 | 우거지국 | 배춧국 | 근대국 | 근댓국 | 시금칫국 | 냉잇국 | 아욱된장국 | 얼갈이국 | 쑥국 | 배추국 | 시락국 | 우거짓국 }
+    names: { ko: 된장국 | 토장국 | 시래기국 | 시래깃국 | 아욱국 | 우거지국 | 배춧국 | 근대국 | 근댓국 | 시금칫국 | 냉잇국 | 아욱된장국 | 얼갈이국 | 쑥국 | 배추국 | 시락국 | 우거짓국, zh: 酱汤 }
   miyeok guk:
     course: soup
     method: boiled
@@ -1329,7 +1329,7 @@ dishes:
     defining: glutinous rice flour 42, mozzarella 42
     usual: wheat flour 14, milk 28, sugar 9, vegetable oil 12, soybean oil 3
     occasional: egg
-    names: { ko: 치즈볼 }
+    names: { ko: 치즈볼 | 콘치즈볼 }
   sausage and vegetable stir-fry:
     course: side
     method: stir-fried

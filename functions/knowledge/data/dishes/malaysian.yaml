@@ -804,3 +804,10 @@ dishes:
     usual: chicken stock 150, sambal belacan 15, vegetable oil 10
     occasional: soy sauce
     names: { ms: nasi bujang }
+
+  nasi impit:
+    english: pressed rice with peanut sauce
+    course: side
+    defining: rice 150
+    usual: satay sauce 35
+    names: { ms: nasi impit }

@@ -307,7 +307,7 @@ dishes:
     defining: whitebait 190
     usual: cornmeal 24, vegetable oil 24, onion 28, salt 2
     occasional: wheat flour
-    names: { tr: hamsi tava }
+    names: { tr: hamsi tava | hamsi kuşu }
   imam bayildi:
     course: starter
     method: stewed

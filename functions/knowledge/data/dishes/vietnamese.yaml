@@ -584,7 +584,7 @@ dishes:
     course: drink
     defining: coffee 110, condensed milk 38
     usual: ice 130
-    names: { en: vietnamese coffee | ca phe sua da, vi: cà phê sữa đá | cà phê sữa | cafe sữa | nâu đá | bạc xỉu | bạc sỉu | cafe sữa đá | cà phê nâu | cf sữa | cafe nâu | cà phê cốt dừa | cà phê dừa, zh: 越南咖啡, ko: 연유커피 }
+    names: { en: vietnamese coffee | ca phe sua da, vi: cà phê sữa đá | cà phê sữa | cafe sữa | nâu đá | bạc xỉu | bạc sỉu | cafe sữa đá | cà phê nâu | cf sữa | cafe nâu | cà phê cốt dừa | cà phê dừa, zh: 越南咖啡 | 越式咖啡, ko: 연유커피 }
   egg coffee:
     course: drink
     defining: coffee 90, egg yolk 32
@@ -594,7 +594,7 @@ dishes:
     course: drink
     defining: coffee 100, cream 32
     usual: condensed milk 26, salt 0.6, ice 100
-    names: { vi: cà phê muối }
+    names: { vi: cà phê muối | cafe muối | café muối | cf muối | coffee muối }
   sinh to:
     course: drink
     generic: true
@@ -998,7 +998,7 @@ dishes:
     english: jicama and sausage rolls
     defining: rice paper 25, jicama 80
     usual: chinese sausage 25, egg 25, dried shrimp 6, hoisin sauce 25, peanut 8
-    names: { vi: bò bía }
+    names: { vi: bò bía | bò pía }
   xiu mai:
     course: main
     method: stewed
@@ -1145,3 +1145,16 @@ dishes:
     usual: desiccated coconut 8
     occasional: peanut
     names: { vi: kem xôi }
+
+  sua hat sen:
+    english: lotus seed milk
+    course: drink
+    defining: lotus seed 35
+    usual: water 200, milk 60, condensed milk 20
+    names: { vi: sữa hạt sen }
+
+  tau hu nuoc duong:
+    like: douhua
+    english: tofu pudding
+    usual: coconut milk 20
+    names: { vi: tàu hũ cốt dừa | tàu hủ cốt dừa | tàu hũ trân châu | tàu hủ trân châu }

@@ -206,7 +206,7 @@ fish tofu:
   per100g: { kcal: 99, protein: 15.2, carb: 6.9, fat: 0.9, fibre: 0, sugar: 0, sodium: 143 }
   usually: [soy, egg]
   sometimes: [gluten, shellfish]
-  names: { ko: 피쉬두부 | 어두부, zh: 鱼豆腐, th: เต้าหู้ปลา }
+  names: { ko: 피쉬두부 | 어두부, zh: 鱼豆腐, th: เต้าหู้ปลา, vi: đậu hũ cá | đậu hủ cá }
 
 sea pineapple:
   is: shellfish

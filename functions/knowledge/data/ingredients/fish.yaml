@@ -627,7 +627,7 @@ tobiko:
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   sometimes: [soy, gluten]
   serving: 10
-  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו, th: ไข่กุ้ง, zh: 飞鱼籽 | 飞鱼子 | 蟹籽 | 蟹子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn | trứng cua | trứng tôm, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes }
+  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes }
 
 cod roe:
   is: fish roe
@@ -661,7 +661,7 @@ surimi:
   sometimes: [soy]
   tags: [processed]
   serving: 60
-  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama | cani, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб, uk: крабові палички | сурімі | сніговий краб, bg: рулца от раци | сурими, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
+  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama | cani, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб, uk: крабові палички | сурімі | сніговий краб, bg: рулца от раци | сурими, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排 | 蟹子丸 | 蟹籽丸 | 龙虾丸, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
 
 fish ball:
   is: fish
@@ -671,7 +671,7 @@ fish ball:
   sometimes: [egg, gluten, soy, shellfish]
   tags: [processed]
   serving: 90
-  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น, vi: cá viên | đậu hũ cá | đậu hủ cá | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼腐 | 鱼饼 | 鱼糕 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 蟹子丸 | 蟹籽丸 | 龙虾丸 | 鱼籽福袋 | 鱼子包, ja: つみれ | すり身, ko: 피쉬볼 }
+  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น, vi: cá viên | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼腐 | 鱼饼 | 鱼糕 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 鱼籽福袋 | 鱼子包, ja: つみれ | すり身, ko: 피쉬볼 }
 
 kamaboko:
   is: fish
@@ -701,3 +701,12 @@ shredded shark fin:
   nearest: true
   per100g: { kcal: 216, protein: 23.3, carb: 7.8, fat: 9.6, fibre: 0.3, sugar: 0.1, sodium: 346 }
   names: { zh: 鲍翅 | 大鲍翅 }
+
+crab roe garnish:
+  is: tobiko
+  usda: 175132
+  nearest: true
+  per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
+  english: crab roe
+  usually: [shellfish]
+  names: { zh: 蟹籽 | 蟹子, th: ไข่กุ้ง, vi: trứng cua | trứng tôm }

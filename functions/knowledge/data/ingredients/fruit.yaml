@@ -649,7 +649,7 @@ hawthorn:
   nearest: true
   per100g: { kcal: 76, protein: 0.4, carb: 20, fat: 0.3, fibre: 0, sugar: 0, sodium: 1 }
   serving: 30
-  names: { en: hawthorn berry | rosehip | rose hip, de: hagebutte, sv: nypon, cs: šípek | šípkový, ru: шиповник, bg: шипка, tr: kuşburnu, zh: 山楂, vi: táo mèo, uk: шипшина }
+  names: { en: hawthorn berry | rosehip | rose hip, de: hagebutte, sv: nypon, cs: šípek | šípkový, ru: шиповник, bg: шипка, tr: kuşburnu, zh: 山楂 | 京糕 | 山楂糕 | 红果 | 金糕, vi: táo mèo, uk: шипшина }
 
 tamarind:
   is: fruit

@@ -134,3 +134,11 @@ shito:
   defining: vegetable oil 40, chili 14, dried fish 10, dried shrimp 10
   usual: onion 18, tomato paste 5, ginger 3
   names: { en: shito sauce }
+
+terbiye:
+  english: yogurt and egg dressing
+  role: sauce
+  serving: 35
+  usual: egg yolk 20, yogurt 60, lemon juice 20
+  occasional: wheat flour
+  names: { tr: terbiyeli }
