@@ -140,8 +140,7 @@ blue cheese:
 
 gorgonzola:
   is: blue cheese
-  usda: 172175
-  nearest: true
+  usda: 14101010
   per100g: { kcal: 353, protein: 21.4, carb: 2.3, fat: 28.7, fibre: 0, sugar: 0.5, sodium: 1146 }
   tags: [rennet]
   names: { en: dolcelatte, it: gorgonzola | zola, ru: горгонзола, uk: горгонзола, bg: горгонзола, el: γκοργκοντζόλα, ar: جورجونزولا, he: גורגונזולה, zh: 戈贡佐拉, ja: ゴルゴンゾーラ, ko: 고르곤졸라 }
@@ -155,8 +154,7 @@ roquefort:
 
 stilton:
   is: blue cheese
-  usda: 172175
-  nearest: true
+  usda: 14101010
   per100g: { kcal: 353, protein: 21.4, carb: 2.3, fat: 28.7, fibre: 0, sugar: 0.5, sodium: 1146 }
   names: { en: shropshire blue }
 
@@ -185,9 +183,8 @@ monterey jack:
 
 pepper jack:
   is: monterey jack
-  usda: 170844
-  nearest: true
-  per100g: { kcal: 373, protein: 24.5, carb: 0.7, fat: 30.3, fibre: 0, sugar: 0.5, sodium: 600 }
+  usda: 14106200
+  per100g: { kcal: 392, protein: 22.6, carb: 1.9, fat: 32.6, fibre: 0, sugar: 0.5, sodium: 662 }
   names: { en: pepperjack | pepper jack cheese }
 
 colby:
@@ -372,9 +369,8 @@ smoked cheese:
 
 string cheese:
   is: cheese
-  usda: 170846
-  nearest: true
-  per100g: { kcal: 318, protein: 21.6, carb: 2.5, fat: 24.6, fibre: 0, sugar: 1, sodium: 710 }
+  usda: 14107030
+  per100g: { kcal: 296, protein: 23.7, carb: 4.4, fat: 20.4, fibre: 0, sugar: 1.8, sodium: 699 }
   serving: 30
   names: { en: braided cheese | chechil, cs: korbáčik, tr: dil peyniri | çeçil | örgü peyniri, ar: جبنة مشللة, ja: さけるチーズ, ko: 스트링치즈, ru: сыр косичка }
 

@@ -55,9 +55,8 @@ rice pasta:
 
 spaghetti:
   is: pasta
-  usda: 169751
-  nearest: true
-  per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
+  usda: 56130000
+  per100g: { kcal: 157, protein: 5.8, carb: 30.7, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 232 }
   names: { en: spaghettini | spaghettoni | spagetti | spag, es: espagueti | espaguetis | espaguettis, fr: spaghetti, it: spaghetti | spaghettoni | spaghetto | spaghettone, de: spaghetti, pt: espaguete | esparguete, nl: spaghetti, sv: spagetti, pl: spaghetti, cs: špagety, ru: спагетти, uk: спагеті, bg: спагети, el: σπαγγέτι | σπαγκέτι, tr: spagetti, ar: سباغيتي | اسباجتي | سباجيتي | سباغتي | اسباغيتي | سباقتي | اسباجيتي, he: ספגטי, hi: स्पेगेटी, th: สปาเก็ตตี้ | สปาเกตตี | สปาเกตตี้ | สปาเก็ตตี, vi: mì spaghetti | mỳ spaghetti, id: spageti | spagheti | spagetti | sphagetti, ms: spageti, zh: 意大利细面 | 意式面条 | 义大利面 | 意大利粉, ja: スパゲッティ | スパゲティ | スパゲティー | スパゲッティー | スパゲッティーニ | スパ, ko: 스파게티 }
 
 linguine:
@@ -97,9 +96,8 @@ rigatoni:
 
 macaroni:
   is: pasta
-  usda: 169751
-  nearest: true
-  per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
+  usda: 56130000
+  per100g: { kcal: 157, protein: 5.8, carb: 30.7, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 232 }
   names: { en: maccheroni | elbow macaroni | elbow pasta | cavatappi | maccheroncini, es: macarrones | coditos, fr: coquillettes | macaronis, it: maccheroni, de: makkaroni | hörnli | hörnchennudeln | maccaroni | nudelhörnchen, pt: cotovelinhos, nl: macaroni, sv: makaroner, pl: kolanka | rurki makaronowe, cs: kolínka | makarony, ru: рожки, uk: ріжки, bg: макарони, el: κοφτό μακαρονάκι, tr: boru makarna | dirsek makarna, ar: مكرونة كوع, he: מקרוני, hi: मैकरोनी, th: มักกะโรนี, vi: nui, id: makaroni, ms: makaroni, zh: 通心粉 | 通粉 | 通心面, ja: マカロニ, ko: 마카로니 }
 
 fusilli:
@@ -356,9 +354,8 @@ glass noodles:
 
 soy vermicelli:
   is: glass noodles
-  usda: 56116990
-  nearest: true
-  per100g: { kcal: 84, protein: 0, carb: 20.7, fat: 0, fibre: 0.1, sugar: 0, sodium: 5 }
+  usda: 41425010
+  per100g: { kcal: 126, protein: 0, carb: 31.4, fat: 0, fibre: 1.5, sugar: 6.7, sodium: 3 }
   usually: [soy]
   tags: [legume]
   names: { en: soya vermicelli | soy noodles, es: fideos de soja, fr: vermicelles de soja | nouilles de soja, it: spaghetti di soia | vermicelli di soia, pl: makaron sojowy }

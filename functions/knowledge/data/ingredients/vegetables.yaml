@@ -450,9 +450,8 @@ onion:
 
 red onion:
   is: onion
-  usda: 170000
-  nearest: true
-  per100g: { kcal: 40, protein: 1.1, carb: 9.3, fat: 0.1, fibre: 1.7, sugar: 4.2, sodium: 4 }
+  usda: 75117020
+  per100g: { kcal: 38, protein: 0.9, carb: 8.5, fat: 0.1, fibre: 1.7, sugar: 5.8, sodium: 1 }
   serving: 20
   names: { en: purple onion | bermuda onion | tropea onion, es: cebolla morada | cebolla roja, fr: oignon rouge, it: cipolla rossa | cipolla di tropea, de: rote zwiebeln, pt: cebola roxa, nl: rode ui, sv: rödlök, pl: czerwona cebula, cs: červená cibule, ru: красный лук, uk: червона цибуля, bg: червен лук, el: κόκκινο κρεμμύδι, tr: kırmızı soğan | mor soğan, ar: بصل أحمر, he: בצל סגול, hi: लाल प्याज़, th: หอมแขก, vi: hành tây tím, id: bombay merah, ms: bawang besar merah, zh: 紫洋葱 | 红洋葱, ja: 赤玉ねぎ | 紫玉ねぎ, ko: 적양파 }
 
