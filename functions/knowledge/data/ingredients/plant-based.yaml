@@ -142,8 +142,8 @@ vegan cream:
   usda: 12320100
   nearest: true
   per100g: { kcal: 208, protein: 2.4, carb: 6.6, fat: 19.5, fibre: 0, sugar: 6.6, sodium: 102 }
-  usually: [soy, treeNuts]
-  sometimes: [gluten]
+  usually: [soy]
+  sometimes: [gluten, treeNuts]
   tags: [processed]
   role: sauce
   serving: 35
