@@ -117,3 +117,32 @@ describe('shorthand, places and flourishes leave a line understood', () => {
     it(line, () => assert.equal(factsOf(line).understood, 'full'));
   }
 });
+
+describe('a name that stands for a food', () => {
+  itFinds([
+    ['zh-Hant: 百花釀青椒', 'shellfish'],
+    ['zh: 凤凰玉米羹', 'egg'],
+    ['zh: 吉利鱼排', 'gluten fish'],
+    ['zh: 火锅小料', 'sesame peanuts'],
+    ['ja: 明石焼き', 'egg shellfish'],
+    ['ja: 深川丼', 'shellfish'],
+    ['ko: 타코와사비', 'shellfish'],
+    ['vi: Trà Thái đỏ', 'dairy'],
+  ]);
+});
+
+describe('letters that no listed word covers', () => {
+  for (const [line, understood, why] of [
+    ['zh: 岐山排骨面', 'full', 'a place before the dish'],
+    ['zh-Hant: 陳記炒飯', 'full', 'a shop before the dish'],
+    ['ja: 紀州の梅酒', 'full', 'a place in Japanese'],
+    ['zh: 排骨岐山', 'part', 'after the food they may be the dish'],
+    ['zh: 岐排骨', 'part', 'one character may be a misread food'],
+    ['zh: 鱲鲹炒饭', 'part', 'fishes that we do not know'],
+    ['ja: ヌマガレイタの和え物', 'part', 'katakana is never a particle'],
+    ['ja: 炒めた野菜', 'full', 'the ending of a verb'],
+    ['ko: 까뿌치노', 'full', 'a loanword spelled by ear'],
+  ]) {
+    it(`${line}: ${why}`, () => assert.equal(factsOf(line).understood, understood));
+  }
+});

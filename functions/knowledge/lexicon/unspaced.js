@@ -1,7 +1,9 @@
+import { isFood } from '../catalog/catalog.js';
 import { cheapestPath } from './cheapest-path.js';
 import { createNearTerms } from './near-terms.js';
 import { chooseReading } from './readings.js';
 import { createTerm } from './term.js';
+import { BRIEF, createUnreadSettler } from './unread.js';
 
 const COST = { term: 1, brief: 0.25, acrossSpace: 0.2, misread: 0.7, unknown: 1.8 };
 
@@ -13,28 +15,11 @@ const MOST_REPAIRED = 12;
 const TRAILING = /[ぁぃぅぇぉゃゅょะา]|\p{M}|[\udc00-\udfff]/u;
 const LEADING = /[เ-ไ]/;
 
-/** So few sounds that they also occur by chance inside longer words. */
-const BRIEF = /^(?:[ぁ-ヿ]{1,2}|[\u0e01-\u0e4e]{1,2}|[가-힣])$/;
-const PARTICLES = /^[ぁ-ヺー]$/;
-
 /** A word spelled out at such length that one wrong letter cannot make another word of it. */
 const LONG_WORD = /^(?:[ぁ-ヿ]{6,}|[\u0e01-\u0e4e]{9,})$/;
 
-/** Joins neighbouring unknown letters, and the chance matches between them, into one term. */
-function mergeUnknown(terms) {
-  const merged = [];
-  terms.forEach((term, i) => {
-    const last = merged.at(-1);
-    const inside = last?.unknown && term.joined;
-    const byChance =
-      inside && terms[i + 1]?.unknown && terms[i + 1].joined && BRIEF.test(term.text);
-    if (inside && (term.unknown || byChance)) last.text += term.text;
-    else merged.push(term);
-  });
-  return merged.filter(({ unknown, text }) => !(unknown && PARTICLES.test(text)));
-}
-
-const termsOf = (steps) => mergeUnknown(steps.map(({ term }) => term));
+/** A Korean word so long that another which sounds like it is the same word. */
+const LOANWORD = /^[가-힣]{3,}$/;
 
 const unreadIn = (steps) => steps.filter(({ term }) => term.unknown).map(({ from }) => from);
 
@@ -60,7 +45,11 @@ function toRun({ text, key, script, quoted }) {
 
 function stepOver({ printed, starts, script, quoted }, { from, to }, entries, context) {
   const text = printed.slice(from, to);
-  const reading = entries?.length > 0 && chooseReading(entries, { text, script }, context);
+  // Particles are never written in katakana: the ガ of ハイガイ is part of a shellfish.
+  const fitting = BRIEF.test(text)
+    ? entries.filter(({ spelled, meaning }) => spelled === text || isFood(meaning))
+    : entries;
+  const reading = fitting.length > 0 && chooseReading(fitting, { text, script }, context);
   if (!reading) return undefined;
   const brief = to - from === 1 || BRIEF.test(text);
   const term = createTerm(reading, { joined: !starts.has(from), quoted });
@@ -90,8 +79,11 @@ const asMisread = ({ term, cost, ...stretch }) => ({
 });
 
 /** Finds the terms in a run of Chinese, Japanese, Korean or Thai, where any letter may start one. */
-export function createUnspacedReader(indexOf, lookalikes) {
+export function createUnspacedReader(indexOf, lookalikes, { soundalikes, ofProperNames }) {
   const near = createNearTerms(lookalikes);
+  const byEar = createNearTerms(soundalikes);
+  const settle = createUnreadSettler(ofProperNames);
+  const termsOf = (steps) => settle(steps.map(({ term }) => term));
 
   function listedSteps(run, { terms, longest }, context) {
     const entriesOf = (letters) => terms.get(letters);
@@ -106,10 +98,11 @@ export function createUnspacedReader(indexOf, lookalikes) {
   }
 
   function alikeSteps(run, unread, index, context) {
-    const entriesOf = (letters) =>
-      letters.length > 1 && !BRIEF.test(letters)
-        ? near.alike(letters, index).flatMap((key) => index.terms.get(key))
-        : undefined;
+    const entriesOf = (letters) => {
+      if (letters.length === 1 || BRIEF.test(letters)) return undefined;
+      const { alike } = LOANWORD.test(letters) ? byEar : near;
+      return alike(letters, index).flatMap((key) => index.terms.get(key));
+    };
     const starts = unread.flatMap((at) =>
       Array.from({ length: LONGEST_ALIKE }, (_, back) => at - back),
     );

@@ -44,12 +44,12 @@ words:
   smoked: füme tütsülenmiş isli
   raw: çiğ
   breaded: pane panelenmiş
-  crispy: çıtır
+  crispy: çıtır kıtır
   gratinated: graten
   creamy: kremalı
   stuffed: dolgulu
   glazed: glaze
-  marinated: marine terbiyeli
+  marinated: marine
   caramelised: karamelize
   mashed: püre
   pickled: salamura
@@ -107,31 +107,37 @@ words:
   desserts: tatlılar
   drinks: içecekler meşrubatlar şaraplar biralar
   filler: >-
-    açık afyon ağa ağır akdeniz altın ama anadolu ancak ankara anne antakya antalya antep arası
-    aroma aromalı aromatik ateşi ateşinde avcı ayrı ayrıca ayvalık bafra bahar bahçe bahçesi bakır
-    balıkçı bardak başka bazı bekletilmiş benzersiz beraber besleyici bey bir biraz birlikte biz
-    bizim bodrum boğaz bol bolca bolu bölge buçuk buluşması bursa bütün büyükanne cl çekilmiş çeşit
-    çeşitli çeşme çiftçi çiftlik çok dağ daha dahil damak değişik demlik deneyim deniz diğer
-    dilediğiniz dinlendirilmiş dinlenmiş diri diyarbakır doğal dokunuş doldurulmuş dolu doyurucu
-    döküm dörtlü dövülmüş dükkan düşük edilen edilir edilmiş edirne efsane ege eklenmiş eko ekonomik
-    elde eli enfes erzurum eski esnaf eşlik eşsiz ev evde ezilmiş farklı favori ferah ferahlatıcı
-    fırsat fincan fiyat fiyatı gaziantep gece geleneksel geniş gerçek gibi girit göre gr gurme gün
-    güney günlük günü güzel hafif hafta hakiki halde halka hanım harika harman harmanlanmış hatay
-    hazır hazırlanan hazırlanır hazırlanmış hoş hünkar iç içeren içerik içerisinde için içinde ideal
-    ikili ikram ile-servis ince incecik iri istanbul istediğiniz isteğe iyi izmir kadar kadeh kalın
-    kalite kaliteli kampanya kapalı kaplı karadeniz karışım karışımı kars kasap kase kâse kaşık
-    katkısız kayseri kdv kemikli kemiksiz kenar kendi kesilmiş keyif keyifli kıbrıs kısa kısık kıvam
-    kıvamında kilis kilo kiloluk kişi klasiği klasik kombin konsept konulmuş konya kova koyu körpe
-    köy köylü kuşu kutu kuzey laktozsuz leziz lezzet lezzeti lezzetlendirilmiş lezzetli lokum-gibi
-    lt lüks malzeme maraş mardin masa mega mersin meşe meşhur mevsim mevsimlik mini ml modern
-    muhteşem mutfağı mutfak mükemmel nefis normal ocak odun olan olarak olgun oluşan organik
-    orijinal orta osmanlı otantik öğle ölçü önce özel özenle özgü özgün padişah paket parmak paşa
-    pişen pişirilen pişirilir pişirilmiş pişmiş porsiyon porsiyonu renkli rize saat sade sadece
-    sağlıklı samsun saray sarılı sarılmış satır seçeceğiniz seçilmiş seçim seçiminize seçkin sepet
-    sepeti serin serpilmiş servis sıkılmış sıkma sınırsız siirt sinop sipariş sivas siz sizin sofra
-    sokak sonra special spesiyal spesiyali sultan sulu sunulan sunulur sunum süper sürahi süslenmiş
-    şanlıurfa şef şefin şehir şekilde şişe tadında tam tane tarif tarifi tarz tarzı taş
-    tatlandırılmış tek tekirdağ tekli tencere tepsi tercih tercihe tokat top toprak trabzon trakya
-    tüm ufak usta ustanın usul usulü uygun uzun üçlü üretim ürün üstünde üzeri üzerinde vali van
-    yağsız yapılan yapılır yapılmış yapım yatak yavaş yayla yemek yeni yerel yerli yoğun yöre
+    açık afyon ağa ağır ağızda akçaabat akdeniz altın ama anadolu ancak ankara anne anneanne
+    antakya antalya antep arası arnavut aroma aromalı aromatik ateşi ateşinde avcı ayrı ayrıca
+    ayvalık bafra bahar bahçe bahçesi bahçıvan bakır balıkçı bardak başka bazı bekletilmiş
+    benzersiz beraber besleyici bey beyoğlu bir biraz birlikte bitlis biz bizim bodrum boğaz bohça
+    bol bolca bolu borcamda boşnak bölge buçuk buluşması bursa bütün büyükanne cam cl çanağında
+    çanak çatlak çekilmiş çerkez çeşit çeşitli çeşme çeşnili çiçek çiftçi çiftlik çok çubukları dağ
+    dağılan daha dahil dakika damak değişik demlik deneyim deniz diğer dilediğiniz dinlendirilmiş
+    dinlenmiş diri diyarbakır doğal dokunuş doldurulmuş dolu doyuran doyurucu döküm dörtlü dövülmüş
+    dükkan düşük ebruli edilen edilir edilmiş edirne efsane ege eklenmiş eko ekonomik el-açması
+    elazığ elde eli enfes erzincan erzurum eski esnaf eşlik eşsiz ev evde ezilmiş farklı favori
+    ferah ferahlatıcı fırsat fincan fiyat fiyatı fiyonk gaziantep gece geleneksel gelin geniş
+    gerçek gibi girit göçmen göre gr gurme gün güney günlük günü güzel hafif hafta hakiki halde
+    halka hanım harika harman harmanlanmış hatay hazır hazırlanan hazırlanır hazırlanmış hoş hünkar
+    iç içeren içerik içerisinde için içinde ideal ikili ikram ile-servis ince incecik inegöl iri
+    istanbul istediğiniz isteğe iyi izmir kadar kadeh kafkas kağıtta kahvaltılık kalıbında kalın
+    kalite kaliteli kampanya kanlıca kapalı kaplı karadeniz karaköy karışım karışımı kars kasap
+    kase kâse kaşık katkısız kayseri kdv kebapçı kemikli kemiksiz kenar kendi kesilmiş kesme keyif
+    keyifli kıbrıs kırma kısa kısık kışlık kıvam kıvamında kilis kilo kiloluk kişi klasiği klasik
+    kolay kombin konsept konulmuş konya kova koyu körpe köy köylü kuşu kutu kuzey kürdan laktozsuz
+    leziz lezzet lezzeti lezzetlendirilmiş lezzetli lokanta lokum-gibi lt lüks malatya malzeme
+    maraş mardin masa mayasız mega mengen mersin meşe meşhur mevsim mevsimlik mini minik misket ml
+    modern muhteşem mutfağı mutfak mühürlenmiş mükemmel nefis normal ocak odun olan olarak olgun
+    oluşan organik orijinal orta ortaköy osmanlı otantik öğle ölçü önce özel özenle özgü özgün
+    padişah paket pamuk papatya parmak pastane paşa pişen pişirilen pişirilir pişirilmiş pişmiş
+    pofuduk porsiyon porsiyonluk porsiyonu pratik prenses ramazan renkli rize saat sade sadece
+    sağlıklı samsun saray sarılı sarılmış sarıyer satır seçeceğiniz seçilmiş seçim seçiminize
+    seçkin selanik sepet sepeti serin serpilmiş servis sıkılmış sıkma sınırsız siirt sinop sipariş
+    sivas siz sizin sofra sokak sonra sosyete special spesiyal spesiyali sultan sulu sunulan
+    sunulur sunum susurluk sünger süper sürahi süslenmiş şanlıurfa şef şefin şehir şehzade şekilde
+    şekilli şipşak şişe tadında tam tane tarif tarifi tarz tarzı taş tatlandırılmış tek tekirdağ
+    tekli tencere tepsi tercih tercihe tire tokat top topkapı toprak trabzon trakya tüm ufak usta
+    ustanın usul usulü uygun uzun üçgen üçlü üretim ürün üsküp üstünde üzeri üzerinde vali van
+    yağsız yapılan yapılır yapılmış yapım yatak yavaş yayla yaz yemek yeni yerel yerli yoğun yöre
     yöresel yörük yumuşacık yumuşak yuvarlak yüksek zengin zırh zırhta

@@ -1,0 +1,48 @@
+import { isFood } from '../catalog/catalog.js';
+import { toSimplified } from '../text/han.js';
+
+/** So few sounds that they also occur by chance inside longer words. */
+export const BRIEF = /^(?:[ぁ-ヿ]{1,2}|[\u0e01-\u0e4e]{1,2}|[가-힣])$/;
+
+const LENGTHENING = /^[ーっッ]$/;
+const HIRAGANA = /^[ぁ-ゖ]$/;
+const HAN = /\p{sc=Han}/u;
+
+const SHORTEST_NAME = 2;
+
+/** Joins neighbouring unknown letters, and the chance matches between them, into one term. */
+function mergeUnknown(terms) {
+  const merged = [];
+  terms.forEach((term, i) => {
+    const last = merged.at(-1);
+    const inside = last?.unknown && term.joined;
+    const byChance =
+      inside && terms[i + 1]?.unknown && terms[i + 1].joined && BRIEF.test(term.text);
+    if (inside && (term.unknown || byChance)) last.text += term.text;
+    else merged.push(term);
+  });
+  return merged;
+}
+
+/** A kana that inflects the word before it, or draws out a sound. Any other is a lost word's. */
+const isEnding = ({ unknown, text }, before) =>
+  unknown && (LENGTHENING.test(text) || (HIRAGANA.test(text) && HAN.test(before?.text ?? '')));
+
+/** Settles the letters of a run that no listed word covers. */
+export function createUnreadSettler(ofProperNames) {
+  const nameLetters = new Set(ofProperNames);
+  const isLoneLetter = (term) => term?.text.length === 1 && !isFood(term.meaning);
+
+  /** The 岐山 of 岐山臊子面. After the first food, such letters may be part of its name. */
+  function isProperName({ unknown, text }, i, terms) {
+    if (!unknown || ![...toSimplified(text)].every((letter) => nameLetters.has(letter)))
+      return false;
+    const length = text.length + [terms[i - 1], terms[i + 1]].filter(isLoneLetter).length;
+    return length >= SHORTEST_NAME && terms.findIndex(({ meaning }) => isFood(meaning)) > i;
+  }
+
+  return (terms) =>
+    mergeUnknown(terms)
+      .filter((term, i, all) => !isEnding(term, all[i - 1]))
+      .map((term, i, all) => (isProperName(term, i, all) ? { ...term, possessive: true } : term));
+}
