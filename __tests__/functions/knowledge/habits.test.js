@@ -34,6 +34,8 @@ describe('contact', () => {
   itFinds([
     ['Stir-fried broccoli', '?peanuts ?sesame ?shellfish'],
     ['ko: 감자볶음', '!peanuts'],
+    ['Cajun chicken', '!shellfish'],
+    ['Cajun xyzzy', '?shellfish'],
     ['Xyzzy', '?gluten ?dairy ?egg ?soy ?sesame'],
     ['Xyzzy steak', '?gluten ?egg ?soy !sesame'],
     ['Korean xyzzy steak', 'sesame'],

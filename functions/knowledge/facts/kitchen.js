@@ -27,7 +27,8 @@ export function createKitchen({ catalog, rules, word }) {
   function* byCuisine(plate, cooked, { understood }) {
     if (understood === 'full' && !isLeftToTheCook(plate, cooked)) return;
     const { cuisine, course, denied } = plate;
-    const unlikely = course === 'dessert' && understood === 'full' ? SAVOURY : [];
+    const ruledOut = course === 'dessert' ? SAVOURY : (rules.habits.toldByRecipes[cuisine] ?? []);
+    const unlikely = understood === 'full' ? ruledOut : [];
     for (const [code, what] of Object.entries(catalog.cuisines.get(cuisine)?.kitchen ?? {})) {
       const explain = () => `${word(what)}, common in ${word(cuisine)} kitchens`;
       if (!denied.includes(code) && !unlikely.includes(code))

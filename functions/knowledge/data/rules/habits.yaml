@@ -25,7 +25,27 @@ dialects:
   british isles:
     [aubergine, courgette, courgettes, beetroot, rocket, sweetcorn, mangetout, swede, coriander, prawn, prawns, gammon, rump, mince, rasher, rashers, goujons, bangers, jacket, mash, butty, bap, toastie, crisps, chilli, yoghurt, pitta, houmous, lasagne, wholemeal, savoury, flavour, veg]
 
+# These cuisines' recipes list such an allergen wherever it occurs, so the cuisine itself warns of
+# it only on a line that was not fully understood.
+toldByRecipes: { korean: [shellfish], cajun: [shellfish] }
+
 habits:
+  # Korean cooks season fried rice and mapo tofu with oyster sauce.
+  - { of: [fried rice, kimchi fried rice, mapo tofu, korean curry rice], when: [ko], usual: [oyster sauce] }
+
+  # On the continent, cheese comes at the table, and a named sauce is the only one.
+  - { of: [spaghetti bolognese, minestrone, pasta dish, bowl], when: [continental], unless: [it], occasional: [parmesan, cheese] }
+  - { of: [gnocchi, tortellini, ravioli], when: [with sauce], occasional: [butter, cream] }
+  - { of: [gnocchi], when: [continental], unless: [it], occasional: [butter, parmesan] }
+  - { of: [falafel], when: [[continental, with sauce]], occasional: [tahini sauce] }
+  - { of: [gyros, veggie patty], when: [continental], occasional: [soy protein] }
+  - { of: [dal, pilaf, polenta, baked potato, steamed vegetables, gravy, poultry gravy], when: [de], occasional: [ghee, butter] }
+  # Northern kitchens bind mince and patties with egg and stale bread.
+  - { of: [falafel], when: [de, nl, sv], usual: [wheat flour] }
+  - { of: [veggie patty, kofta, cabbage rolls, stuffed peppers], when: [de], usual: [egg, breadcrumbs] }
+  - { of: [bread, baguette, veggie patty], when: [continental], unless: [el, tr], rare: [sesame, walnut] }
+  - { of: [gravy, demi-glace, red wine sauce], when: [continental], unless: [sv], rare: [soy sauce] }
+  - { of: [rice pudding], when: [de], rare: [almond, egg yolk, wheat flour] }
   # Soy is in much of what American kitchens buy in, and recipes list these foods for that reason.
   # Korean kitchens fry in soybean oil, and European ones in rapeseed or sunflower oil.
   - when: [ko]

@@ -162,6 +162,7 @@ sweet: { pie: tart, meat roulade: swiss roll, buckwheat galette: tart, puree: fr
 beside:
   oats: { means: oat milk, course: drink }
   soy: { means: soy milk, course: drink }
+  korean fried chicken: { means: chicken, dishes: [curry, masala curry, pad thai, pasta dish, burrito, quesadilla, taco, fried rice, risotto, kebab, steak, soup] }
   sake: { means: salmon, dishes: [sushi, nigiri, maki, sashimi, sushi roll] }
 
 # A drink and a dish that go by one name. The section or the description tells which is meant.
@@ -171,6 +172,11 @@ namesakes:
 # As the last noun of an English name, these words mean a dish: always, or when they stand `alone`,
 # or right `after` a food of certain families or roles.
 standsFor:
+  - { words: [酥], means: chinese flaky cake }
+  - { words: [千层, 千層], means: cake, after: [fruit, sweet, drink, taro] }
+  - { words: [순두부], means: sundubu jjigae, after: [protein, kimchi, cheese, mushroom] }
+  - { words: [마요], means: chicken mayo rice, after: [protein] }
+  - { words: [玉], means: okonomiyaki, after: [shellfish, pork, beef, cheese] }
   - { words: [chili, chilli], means: chili con carne }
   - { words: [calamari], means: fried calamari }
   - { words: [filet], means: beef tenderloin, alone: true }

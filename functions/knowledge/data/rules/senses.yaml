@@ -139,6 +139,7 @@ style:
     piece: 28
     occasional: wheat flour, egg
     meat: { usual: 'breadcrumbs 10, egg 8', usualIn: [en, es, fr, it, de, pt, nl, sv, pl, cs] }
+  medallions: { noun: true, usual: 'breadcrumbs 14, egg 5, vegetable oil 8', meat: { occasional: wheat flour }, fish: { occasional: wheat flour } }
   bites:
     noun: true
     piece: 22

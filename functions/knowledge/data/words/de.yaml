@@ -92,7 +92,7 @@ words:
   strips: streifen
   skewers: spieß
   platter: platte brett brettl
-  balls: bällchen taler
+  balls: bällchen
   bites: happen stäbchen ecken sticks stick
   kids: kinder senioren
   small: klein
@@ -128,6 +128,7 @@ words:
   bakery: backwaren mehlspeisen
   desserts: nachspeisen nachtisch süßspeisen süßes
   drinks: getränke weine biere spirituosen heißgetränke säfte schnäpse vom-fass
+  medallions: medaillon taler
   filler: >-
     ab abend abensberger aber abgehangen abgelöscht abgerundet abgeschmälzt abgeschmeckt
     abgeschmolzen abgestimmt abholung absolut abtei abwechslung acker adria advent afrika akropolis
@@ -195,10 +196,10 @@ words:
     liebe lieben liebevoll liebhaber lieblich liebling lieblings lieferant lieferbar lieferung liegt
     linie locker löffel lokal lübecker luft luftgetrocknet luftig lust luzerner machen macht mager
     mahlzeit mainzer mal mallorca mama man manche manufaktur märkisch markt martins maschine maxi
-    maß mecklenburger medaillon mediteran mediterran medium medium-rare mehr mehrere mehrweg meierei
-    mein meines meist meister menge mensa mensavital metzger metzgerei mexiko miesbacher mild
-    minuten mischung mitnehmen mittag mitte mittel mittelscharf mittlere mittwoch möchten modern
-    mögen molkerei moment monat montag morgen morgenland msc mühle mühlviertler münchner mund
+    maß mecklenburger mediteran mediterran medium medium-rare mehr mehrere mehrweg meierei mein
+    meines meist meister menge mensa mensavital metzger metzgerei mexiko miesbacher mild minuten
+    mischung mitnehmen mittag mitte mittel mittelscharf mittlere mittwoch möchten modern mögen
+    molkerei moment monat montag morgen morgenland msc mühle mühlviertler münchner mund
     münsterländer muss mutter mykonos nach-wahl nachbarschaft nachhaltig nacht nah nahrhaft name
     nascherei naschkatzen natur naturland natürlich naturtrüb neben nebenbei nehmen nest neu nie
     niederbayerisch niedersächsisch nord norddeutsch nordisch nordsee normal note nummer nun nur

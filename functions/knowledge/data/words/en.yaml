@@ -424,6 +424,10 @@ words:
   family: >-
     family-size family-meal family-pack party-size family-feast bucket picnic party-tray
     party-platter party-pack family-sized catering
+  party: family party group
+  lunch: lunch
+  full: full full-size full-order
+  whole: whole
   double: double dbl
   triple: triple trpl
   light: >-
@@ -551,7 +555,7 @@ words:
     evolution exactly exceed excellent exceptional exceptionally excited excitement exciting
     exclusive exclusively exotic expect expedition experience experiment expert expertly explore
     express exquisite extended extra extra-virgin extract extracted extraordinary extremely extruded
-    eye fabled fabulous face fact factory fair fairly fall fame familiar family famous famously fan
+    eye fabled fabulous face fact factory fair fairly fall fame familiar famous famously fan
     fancy fanned fantastic far farm farm-raised farmed farmer farmhouse farmstead fashioned fast fat
     father fatty favored favorite favourite fe featherlight feature featured features feed feel
     ferment fermentation fermented fest festival festive festivity few fiber fibre field fifteen
@@ -562,13 +566,13 @@ words:
     flourish flower fluff fluffy fluted fly foam focus fodmap folded follow followed for foraged
     forest forever forged forget fork form formerly fortified forty found foundation fountain fourth
     fraction fragrant france fred free-range frequently fresher freshest freshly freshness
-    freshwater friday friend friendly from front frothed frothy fruity fueled fuelled full
+    freshwater friday friend friendly from front frothed frothy fruity fueled fuelled
     full-bodied fully fun further fused gallon garden garnish garnished garnishes gather gathering
     generation generous generously gentle gently genuine georgia get gfa gfo gift gigantic gilded
     girl give given giving gladly glass glorious glossy glow gluten-conscious gluten-friendly
     gluten-sensitive gmo gnarly go goan goes going gold golden gone good goodness gooey gorgeous got
     grab grabbed graced grade gradual grain-fed grandma grandmother grandpa granny granted grass
-    grass-fed grated great greatest greatness greece grey grizzly groovy group grove grow growler
+    grass-fed grated great greatest greatness greece grey grizzly groovy grove grow growler
     grown gs guaranteed guest guilt gulf guy habit hall halved halves hammered hand hand-cut
     hand-dipped hand-dived hand-pulled handcrafted handful handheld handled handmade handpicked hang
     hanoi happiest happily happiness happy harbor harbour hard hardwood harmoniously harmony harvest
@@ -618,7 +622,7 @@ words:
     outstanding oven overflowing overly overnight oversized own owner pacific package packaging
     packed packet painted pair paired pairing pairings pairs palate pale paleo pampered pan pantry
     papa paper-thin parched parchment paris park part partially particular particularly partly
-    partnered party passed past pasteurised pasteurized pasture pasture-raised patiently patio
+    partnered passed past pasteurised pasteurized pasture pasture-raised patiently patio
     payment pdo peak pearl peated peel peeled pei per percent perfect perfected perfection perfectly
     perfumed perhaps personally petal petit pgi photo pick picked picture pierced pile piled pillowy
     pinch pink piped piping piquant pit pit-smoked pitcher pitmaster pitted pkg place plan planet
@@ -695,7 +699,7 @@ words:
     wake wales walk wall want warmed warming warmly warmth warned warning was washed washington
     watch watershed wave way we wedge wednesday week weekday weekend weekly weigh weighing weight
     welcome well well-done wellness were west western wet wet-aged wharf what whatever wheel when
-    where whether which while whip whipped whirled whisked who whole whole30 wholesome why wicked
+    where whether which while whip whipped whirled whisked who whole30 wholesome why wicked
     wickedly wide widely wild wild-caught wilderness wildest wildflower wildly will wilted wiltshire
     window winner winning winter wired wisconsin wisely wish within wonder wonderful wonderfully
     wood wooden woodland work works world worldly worth would wow wrapped xs yard year yearly yes
