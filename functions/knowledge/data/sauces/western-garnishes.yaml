@@ -480,3 +480,10 @@ spicy tuna mix:
   usual: spicy mayo 16, sesame oil 1, soy sauce 2
   occasional: tobiko, tenkasu
   names: { en: spicy tuna | spicy ahi }
+
+meunière sauce:
+  role: sauce
+  serving: 35
+  defining: butter 70
+  usual: lemon juice 15, wheat flour 12, parsley 3
+  names: { en: meunière | sauce meunière }
