@@ -12,7 +12,7 @@ dishes:
     defining: pork belly 160
     usual: salt 2.5, five spice 0.6, shaoxing wine 3, soy sauce 4
     occasional: mustard, hoisin sauce, fermented tofu
-    names: { en: siu yuk | siew yoke | sio bak, th: หมูกรอบ, vi: heo quay | thịt quay | lợn quay | ba chỉ quay | heo quay da giòn, zh: 脆皮烧肉 | 烧腩 | 烧腩仔 | 烧肉 | 火腩 }
+    names: { en: siu yuk | siew yoke | sio bak, th: หมูกรอบ, vi: heo quay | thịt quay | lợn quay | ba chỉ quay | heo quay da giòn, zh: 脆皮烧肉 | 烧腩 | 烧腩仔 | 烧肉 | 火腩 | 腩仔 }
   cantonese roast duck:
     course: main
     method: roasted
@@ -32,7 +32,7 @@ dishes:
     defining: char siu 90, cantonese roast duck 100
     usual: cantonese crispy pork belly 60, soy sauce chicken 60
     occasional: jellyfish
-    names: { en: siu mei, zh: 烧味 | 烧腊 | 烧味拼盘 | 烧腊拼盘 }
+    names: { en: siu mei, zh: 烧味 | 烧腊 | 烧味拼盘 | 烧腊拼盘 | 三烧拼盘 | 双烧 | 叉鸭 | 叉鸡 | 烧味拼 | 三宝饭 | 四宝饭 }
   soy sauce chicken:
     course: main
     method: stewed
@@ -88,7 +88,7 @@ dishes:
     defining: egg noodles 260
     usual: chicken 80, bean sprouts 55, cabbage 40, onion 25, stir-fry sauce 35, vegetable oil 24, salt 2.3
     occasional: celery
-    names: { en: chowmein | chow mien | chao mian, ru: чоу мейн, hi: चाउमीन, zh: 炒面 | 豉油皇炒面 | 两面黄, th: โกยซีหมี่ }
+    names: { en: chowmein | chow mien | chao mian, ru: чоу мейн, hi: चाउमीन, zh: 炒面 | 豉油皇炒面 | 两面黄 | 净面 | 净炒面, th: โกยซีหมี่ }
   lo mein:
     course: main
     method: stir-fried
@@ -116,7 +116,7 @@ dishes:
     defining: egg 55
     usual: shrimp 40, ham 35, chicken 0
     occasional: char siu
-    names: { en: yeung chow fried rice | young chow fried rice | yang chow fried rice | special fried rice | house fried rice | combination fried rice, es: arroz tres delicias, fr: riz cantonais, it: riso alla cantonese | riso cantonese, pt: arroz chau chau, zh: 扬州炒饭 | 什锦炒饭, ja: 五目チャーハン | 五目炒飯, vi: cơm dương châu | dương châu }
+    names: { en: yeung chow fried rice | young chow fried rice | yang chow fried rice | special fried rice | house fried rice | combination fried rice, es: arroz tres delicias, fr: riz cantonais, it: riso alla cantonese | riso cantonese, pt: arroz chau chau, zh: 扬州炒饭 | 什锦炒饭 | 扬饭 | 扬炒饭, ja: 五目チャーハン | 五目炒飯, vi: cơm dương châu | dương châu }
   egg fried rice:
     course: main
     method: stir-fried
@@ -182,7 +182,7 @@ dishes:
     defining: pork chop 200
     usual: starch batter 35, vegetable oil 22, sweet and sour sauce 70, worcestershire sauce 6
     occasional: sesame
-    names: { en: capital ribs | capital spare ribs | king do ribs | peking ribs | peking spare ribs, zh: 京都排骨 | 京都骨 }
+    names: { en: capital ribs | capital spare ribs | king do ribs | peking ribs | peking spare ribs, zh: 京都排骨 | 京都骨 | 京骨 | 京排 }
   hakka stuffed tofu:
     course: main
     method: pan-fried

@@ -33,7 +33,7 @@ dishes:
     defining: dumpling wrapper 75
     usual: ground pork 70, cabbage 35, wok aromatics 6, vegetable oil 10, soy sauce 12, sesame oil 2
     occasional: egg, oyster sauce, shrimp
-    names: { en: pot stickers | potsticker | guo tie | peking ravioli | wor tip | wor tip dumplings | kuo teh, zh: 锅贴 | 煎饺, id: kuotie | kuo tie }
+    names: { en: pot stickers | potsticker | guo tie | peking ravioli | wor tip | wor tip dumplings | kuo teh, zh: 锅贴 | 煎饺 | 窝贴, id: kuotie | kuo tie }
   xiaolongbao:
     course: starter
     method: steamed
@@ -453,7 +453,7 @@ dishes:
     course: drink
     defining: herbal tea 300
     usual: sugar 24
-    names: { zh: 凉茶 | 王老吉 | 加多宝 }
+    names: { zh: 凉茶 | 王老吉 | 加多宝 | 青草茶 }
   winter melon tea:
     course: drink
     defining: water 400, winter melon 25

@@ -94,7 +94,7 @@ dishes:
     defining: bean sprouts 100
     usual: chicken 130, cabbage 55, celery 30, onion 35, carrot 25, stir-fry sauce 50, vegetable oil 18
     occasional: egg
-    names: { en: chopsuey, pt: chop suey, nl: tjap tjoy | tjaptjoi, zh: 炒杂碎, hi: चॉप्सी | चोप्सी | अमेरिकन चॉप्सी }
+    names: { en: chopsuey, pt: chop suey, nl: tjap tjoy | tjaptjoi, zh: 炒杂碎 | 什碎 | 什会 | 杂会, hi: चॉप्सी | चोप्सी | अमेरिकन चॉप्सी }
   egg foo young:
     course: main
     method: pan-fried
@@ -103,7 +103,7 @@ dishes:
     defining: egg 160
     usual: bean sprouts 60, onion 35, chicken 50, vegetable oil 28, stir-fry sauce 45, wheat flour 6
     occasional: shrimp
-    names: { en: egg foo yung | foo yung | foo young | egg fu yung, nl: foe yong hai, id: fuyunghai | fu yung hai | puyunghai | fuyung hai | puyung hai | fuyunghay | fu yung hay, zh: 芙蓉蛋, ja: カニ玉 | 芙蓉蟹 }
+    names: { en: egg foo yung | foo yung | foo young | egg fu yung, nl: foe yong hai, id: fuyunghai | fu yung hai | puyunghai | fuyung hai | puyung hai | fuyunghay | fu yung hay, zh: 芙蓉蛋 | 招牌芙蓉, ja: カニ玉 | 芙蓉蟹 }
   happy family:
     course: main
     method: stir-fried
@@ -142,7 +142,7 @@ dishes:
     course: starter
     method: roasted
     defining: pork ribs 190, char siu sauce 42
-    names: { en: boneless spare ribs, zh: 烧排骨 }
+    names: { en: boneless spare ribs, zh: 烧排骨 | 烧骨 | 烤骨 }
   egg roll:
     course: starter
     method: deep-fried
@@ -235,7 +235,7 @@ dishes:
     english: mixed Chinese starters
     usual: egg roll 100, crab rangoon 70, chinese spare ribs 100, chicken wing 70, sesame prawn toast 50
     occasional: satay
-    names: { en: pupu platter | pupu }
+    names: { en: pupu platter | pupu, zh: 热什锦 | 热拼 | 热拼盘 | 什锦热拼 | 什锦热盘 | 热盘 }
   hunan beef:
     course: main
     method: stir-fried
@@ -276,3 +276,13 @@ dishes:
     english: fried noodles with mixed meats and shrimp
     usual: shrimp 40, char siu 40
     names: { en: house special chow mein | house chow mein | combination chow mein | house special lo mein | combination lo mein }
+
+  toffee fruit fritters:
+    english: toffee fritter
+    course: dessert
+    method: deep-fried
+    generic: true
+    main: apple
+    defining: sugar 45, wheat flour 25
+    usual: apple 150, cornstarch 10, egg 15, vegetable oil 20, sesame 3
+    names: { zh: 拔丝苹果 | 拔丝水果 }

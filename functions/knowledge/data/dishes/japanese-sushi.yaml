@@ -252,3 +252,26 @@ dishes:
     defining: yellowtail 40
     usual: scallion 5
     names: { en: negihama | negi hama | negihamachi | negi hamachi }
+
+  sukeroku:
+    english: inari and rolled sushi
+    course: main
+    defining: sushi rice 250, fried tofu 45
+    usual: egg 30, nori 3, cucumber 15, shiitake 15, soy sauce 12
+    occasional: sesame, surimi
+    names: { ja: 助六 | 助六寿司 }
+
+  eel and cucumber roll:
+    course: main
+    pieces: 6
+    defining: sushi rice 90, eel 35, cucumber 20
+    usual: nori 2, eel sauce 6
+    occasional: sesame
+    names: { ja: 穴きゅう | 穴きゅう巻 | うなきゅう | うなきゅう巻 }
+
+  ark shell and cucumber roll:
+    course: main
+    pieces: 6
+    defining: sushi rice 90, cockle 25, cucumber 20
+    usual: nori 2, soy sauce 5
+    names: { ja: ひもきゅう | ひもきゅう巻 }

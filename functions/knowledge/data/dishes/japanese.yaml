@@ -350,7 +350,7 @@ dishes:
     defining: beef tendon 100
     usual: daikon 45, shirataki 30, japanese simmering sauce 85
     occasional: miso
-    names: { ja: 牛すじ煮込み | 牛すじ煮 | 牛スジ煮込み | どて焼 | 土手焼き }
+    names: { ja: 牛すじ煮込み | 牛すじ煮 | 牛スジ煮込み | どて焼 | 土手焼き | スジコン | すじこん | すじコン | ぼっかけ }
   oden:
     course: starter
     method: stewed
@@ -565,7 +565,7 @@ dishes:
     english: Japanese rolled omelette
     defining: egg 120
     usual: dashi 32, sugar 6, soy sauce 4, mirin 4, vegetable oil 5
-    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き }
+    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく }
   chawanmushi:
     course: starter
     method: steamed
@@ -1253,3 +1253,36 @@ dishes:
     defining: milk 150
     usual: chicken 80, potato 80, carrot 40, onion 50, wheat flour 16, butter 14
     names: { ja: シチュー | クリームシチュー | ホワイトシチュー }
+
+  ryukyu:
+    english: sesame-marinated raw fish
+    course: starter
+    defining: yellowtail 100
+    usual: soy sauce 12, sesame 5, mirin 6, scallion 6
+    occasional: egg yolk
+    names: { ja: りゅうきゅう }
+
+  hone senbei:
+    english: fried fish bones
+    course: snack
+    method: deep-fried
+    defining: dried fish 30
+    usual: vegetable oil 8, salt 1
+    occasional: wheat flour
+    names: { ja: 骨せんべい | 骨煎餅 | 骨唐揚げ }
+
+  imomochi:
+    english: potato mochi
+    course: snack
+    method: pan-fried
+    defining: potato 130, potato starch 22
+    usual: soy sauce 8, sugar 8, butter 6
+    occasional: cheese
+    names: { ja: いももち | 芋餅 | いも餅 }
+
+  sliced onion with bonito:
+    course: side
+    defining: onion 120, bonito flakes 3
+    usual: ponzu 15
+    occasional: egg yolk
+    names: { ja: オニスラ | オニオンスライス }

@@ -10,7 +10,7 @@ dishes:
     defining: masala spices 6
     usual: chicken 150, onion 70, tomato 60, vegetable oil 22, ginger garlic paste 10, water 70, yogurt 20, salt 1.7
     occasional: cream, ghee, coconut milk, cashew, peanut, mustard seed, wheat flour, fish sauce
-    names: { en: curried, es: curry, fr: curry | cari, it: curry, de: curry, pt: caril, nl: curry | kerrie, sv: curry, pl: curry, cs: kari | karí, ru: карри, uk: карі | каррі, bg: къри, el: κάρυ | κάρι, tr: köri, ar: كاري, he: קארי, hi: करी, th: กะหรี่, vi: cà ri | cari | ca ri | càri, id: kari | kare, ms: kari | kuah kari | masak kari, zh: 咖喱 | 咖哩, ja: カリー, ko: 커리 }
+    names: { en: curried, es: curry, fr: curry | cari, it: curry, de: curry, pt: caril, nl: curry | kerrie, sv: curry, pl: curry, cs: kari | karí, ru: карри, uk: карі | каррі, bg: къри, el: κάρυ | κάρι, tr: köri, ar: كاري, he: קארי, hi: करी, th: กะหรี่, vi: cà ri | cari | ca ri | càri, id: kari | kare, ms: kari | kuah kari | masak kari, zh: 咖喱 | 咖哩 | 加厘 | 架喱 | 加力 | 咖厘 | 加喱 | 咖里 | 加里, ja: カリー, ko: 커리 }
   stir-fry:
     course: main
     method: stir-fried

@@ -223,3 +223,10 @@ dishes:
     usual: red bean paste 40, water 30, sugar 10
     occasional: peanut, sesame
     names: { zh: 红龟粿 | 草仔粿 | 茶粿 | 叶儿粑 | 艾粄, en: ang ku kueh }
+
+  peanut rice milk:
+    course: drink
+    defining: rice 30, peanut 22
+    usual: water 280, sugar 18
+    occasional: sesame
+    names: { zh: 米浆 }

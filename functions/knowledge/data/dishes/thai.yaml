@@ -522,7 +522,7 @@ dishes:
     english: Thai fried rice
     defining: jasmine rice 280, vegetable oil 20
     usual: egg 50, chicken 80, onion 25, tomato 25, thai stir-fry sauce 20, cucumber 25
-    names: { en: thai fried rice | kao pad | khao phat | khow pad | kow pad | kaow pad, th: ข้าวผัด, ja: カオパット }
+    names: { en: thai fried rice | kao pad | khao phat | khow pad | kow pad | kaow pad, th: ข้าวผัด | ข้าวผัดรถไฟ, ja: カオパット }
   pineapple fried rice:
     like: khao pad
     defining: pineapple 80
@@ -680,7 +680,7 @@ dishes:
     defining: fermented pork sausage 130
     usual: sticky rice 25, cabbage 30, ginger 8
     occasional: peanut
-    names: { en: isaan sausage, th: ไส้กรอกอีสาน }
+    names: { en: isaan sausage, th: ไส้กรอกอีสาน | จิ้นส้ม }
   thai fish cakes:
     course: starter
     method: deep-fried
@@ -1081,3 +1081,51 @@ dishes:
     usual: sugar 22
     occasional: butter
     names: { th: ขนมไข่ }
+
+  khao tang na tang:
+    english: rice crackers with pork and peanut dip
+    course: starter
+    defining: rice cracker 40
+    usual: ground pork 40, shrimp 25, coconut milk 70, peanut 12, fish sauce 5
+    names: { th: ข้าวตังหน้าตั้ง }
+
+  kratong thong:
+    english: golden pastry cups
+    course: starter
+    method: deep-fried
+    defining: wheat flour 20
+    usual: rice flour 15, egg 10, ground chicken 50, corn 25, soy sauce 4, vegetable oil 10
+    occasional: shrimp
+    names: { th: กระทงทอง }
+
+  ma hor:
+    english: pineapple with pork and peanut relish
+    course: starter
+    defining: pineapple 100, ground pork 40, peanut 15
+    usual: palm sugar 14, fish sauce 5
+    occasional: shrimp
+    names: { th: ม้าฮ่อ }
+
+  moo sarong:
+    english: pork balls wrapped in noodles
+    course: starter
+    method: deep-fried
+    defining: ground pork 90, egg noodles 55
+    usual: vegetable oil 16, soy sauce 4, sweet chili sauce 20
+    names: { th: หมูโสร่ง }
+
+  khao jee:
+    english: grilled sticky rice with egg
+    course: snack
+    method: grilled
+    defining: sticky rice 140, egg 28
+    usual: salt 1
+    occasional: fish sauce
+    names: { th: ข้าวจี่ }
+
+  cha-om omelette:
+    course: side
+    method: pan-fried
+    defining: egg 100, leafy greens 45
+    usual: vegetable oil 14, fish sauce 4
+    names: { th: ชะอม | ไข่ชะอม | ชะอมไข่ | ชะอมทอด }

@@ -14,7 +14,7 @@ parmesan:
   per100g: { kcal: 392, protein: 35.8, carb: 3.2, fat: 25, fibre: 0, sugar: 0.1, sodium: 1175 }
   tags: [rennet]
   serving: 15
-  names: { en: parmigiano | parmigiano reggiano | parmesan cheese | reggiano | parmesan shavings | parmesan crisps | parm, es: parmesano | queso parmesano, fr: parmesan, it: parmigiano | parmigiano reggiano, de: parmesan, pt: parmesão, nl: parmezaan | parmezaanse kaas, sv: parmesan, pl: parmezan, cs: parmazán | parmezán, ru: пармезан, uk: пармезан, bg: пармезан, el: παρμεζάνα, tr: parmesan | parmesan peyniri, ar: بارميزان | بارمزان | بارميجان | برميزان, he: פרמזן | פרמז'ן, hi: पार्मेज़ान | परमेसन, th: พาร์เมซาน | พาเมซาน, vi: phô mai parmesan, id: keju parmesan, ms: keju parmesan, zh: 帕玛森 | 帕尔马干酪 | 帕马森 | 巴马臣, ja: パルメザン | パルミジャーノ | 粉チーズ, ko: 파마산 | 파르메산 | 파르미지아노 }
+  names: { en: parmigiano | parmigiano reggiano | parmesan cheese | reggiano | parmesan shavings | parmesan crisps | parm, es: parmesano | queso parmesano, fr: parmesan, it: parmigiano | parmigiano reggiano, de: parmesan, pt: parmesão, nl: parmezaan | parmezaanse kaas, sv: parmesan, pl: parmezan, cs: parmazán | parmezán, ru: пармезан, uk: пармезан, bg: пармезан, el: παρμεζάνα, tr: parmesan | parmesan peyniri, ar: بارميزان | بارمزان | بارميجان | برميزان, he: פרמזן | פרמז'ן, hi: पार्मेज़ान | परमेसन, th: พาร์เมซาน | พาเมซาน, vi: phô mai parmesan, id: keju parmesan, ms: keju parmesan, zh: 帕玛森 | 帕尔马干酪 | 帕马森 | 巴马臣 | 巴马干酪, ja: パルメザン | パルミジャーノ | 粉チーズ, ko: 파마산 | 파르메산 | 파르미지아노 }
 
 grana padano:
   is: cheese
@@ -336,7 +336,7 @@ gouda:
   usda: 171241
   per100g: { kcal: 356, protein: 24.9, carb: 2.2, fat: 27.4, fibre: 0, sugar: 2.2, sodium: 819 }
   serving: 30
-  names: { en: smoked gouda | aged gouda | old amsterdam | beemster, nl: goudse kaas | oude kaas | jonge kaas | belegen kaas | jong belegen | extra belegen | belegen, ru: гауда, uk: гауда, bg: гауда, el: γκούντα, ar: جبنة جودا, he: גאודה, zh: 高达芝士 | 豪达奶酪, ja: ゴーダ, ko: 고다 }
+  names: { en: smoked gouda | aged gouda | old amsterdam | beemster, nl: goudse kaas | oude kaas | jonge kaas | belegen kaas | jong belegen | extra belegen | belegen, ru: гауда, uk: гауда, bg: гауда, el: γκούντα, ar: جبنة جودا, he: גאודה, zh: 高达芝士 | 豪达奶酪 | 豪达, ja: ゴーダ, ko: 고다 }
 
 edam:
   is: cheese

@@ -7,7 +7,7 @@ soy sauce:
   usually: [gluten]
   role: sauce
   serving: 15
-  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا, he: רוטב סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
+  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا, he: רוטב סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
 
 dark soy sauce:
   is: soy sauce
@@ -24,7 +24,7 @@ sweet soy sauce:
   nearest: true
   per100g: { kcal: 220, protein: 3.3, carb: 44.1, fat: 3.4, fibre: 2.8, sugar: 27.3, sodium: 1615 }
   tags: [sugar]
-  names: { en: kecap manis | sweet soy | ketjap | kecap | ketjap manis, nl: ketjap, th: ซีอิ๊วหวาน, id: kecap | kecap manis, ms: kicap manis }
+  names: { en: kecap manis | sweet soy | ketjap | kecap | ketjap manis, nl: ketjap, th: ซีอิ๊วหวาน, id: kecap | kecap manis | kecap bango, ms: kicap manis }
 
 tamari:
   is: soy
@@ -60,7 +60,7 @@ bouillon powder:
   tags: [processed, meat, poultry]
   role: seasoning
   serving: 3
-  names: { en: stock cube | bouillon cube | chicken powder | stock powder, de: brühwürfel, vi: hạt nêm, zh: 鸡精 | 鸡粉 }
+  names: { en: stock cube | bouillon cube | chicken powder | stock powder, de: brühwürfel, vi: hạt nêm, zh: 鸡精 | 鸡粉, id: penyedap | royco | masako | kaldu jamur }
 
 fish sauce:
   is: fish
@@ -394,7 +394,7 @@ baking powder:
   per100g: { kcal: 51, protein: 0.1, carb: 24.1, fat: 0, fibre: 0.2, sugar: 0, sodium: 7893 }
   role: seasoning
   serving: 2
-  names: { en: raising agent }
+  names: { en: raising agent, tr: kabartma tozu | karbonat }
 
 baking soda:
   usda: 175040

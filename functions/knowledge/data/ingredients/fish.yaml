@@ -7,7 +7,7 @@ fish:
   tags: [fish]
   role: protein
   serving: 150
-  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí, ru: рыба | рыбный | рыбка, uk: риба | рибний, bg: риба | рибен | рибна | рибни | рибено, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 }
+  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí, ru: рыба | рыбный | рыбка, uk: риба | рибний, bg: риба | рибен | рибна | рибни | рибено, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 }
 
 white fish:
   is: fish
@@ -156,7 +156,7 @@ whitebait:
   nearest: true
   per100g: { kcal: 124, protein: 22.6, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 77 }
   serving: 100
-  names: { en: shirasu | icefish | silverfish | jako, es: chanquetes, fr: blanchaille, it: bianchetti | latterini | paranza | neonata | gianchetti | rossetti, el: γόπα, tr: gümüş balığı, zh: 银鱼 | 白饭鱼 | 吻仔鱼 | 丁香小鱼干, ja: しらす | シラス | じゃこ | ちりめん | 白魚 | きびなご | ちりめんじゃこ | 釜揚げしらす | 小女子, ko: 뱅어 | 뱅어포 }
+  names: { en: shirasu | icefish | silverfish | jako, es: chanquetes, fr: blanchaille, it: bianchetti | latterini | paranza | neonata | gianchetti | rossetti, el: γόπα, tr: gümüş balığı, zh: 银鱼 | 白饭鱼 | 吻仔鱼 | 丁香小鱼干, ja: しらす | シラス | じゃこ | ちりめん | 白魚 | きびなご | ちりめんじゃこ | 釜揚げしらす | 小女子, ko: 뱅어 | 뱅어포, th: ปลาข้าวสาร | ปลาฉิ้งฉ้าง }
 
 smelt:
   is: fish
@@ -309,7 +309,7 @@ sea bream:
   usda: 174241
   per100g: { kcal: 135, protein: 24.2, carb: 0, fat: 3.5, fibre: 0, sugar: 0, sodium: 54 }
   serving: 170
-  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit, ar: دنيس | شعري | سبيطي, he: דניס | פרידה, hi: सी ब्रीम, th: ปลามาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛, ko: 도미 | 참돔 | 돔 }
+  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit, ar: دنيس | شعري | سبيطي, he: דניס | פרידה, hi: सी ब्रीम, th: ปลามาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛, ko: 도미 | 참돔 | 돔 }
 
 snapper:
   is: white fish
@@ -516,7 +516,7 @@ snakehead:
   usda: 173679
   nearest: true
   per100g: { kcal: 117, protein: 24.9, carb: 0, fat: 1.2, fibre: 0, sugar: 0, sodium: 79 }
-  names: { en: snakehead fish | murrel | mudfish | gourami, th: ปลาช่อน | ปลาสลิด, vi: cá lóc | cá quả | cá tai tượng | lóc | cá chuối, id: gabus | gurame | gurami, ms: haruan, zh: 黑鱼 | 生鱼 | 乌鱼, ko: 가물치 }
+  names: { en: snakehead fish | murrel | mudfish | gourami, th: ปลาช่อน | ปลาสลิด, vi: cá lóc | cá quả | cá tai tượng | lóc | cá chuối, id: gabus | gurame | gurami, ms: haruan, zh: 黑鱼 | 生鱼 | 乌鱼 | 乌鳢, ko: 가물치 }
 
 sweetfish:
   is: fish
@@ -539,7 +539,7 @@ eel:
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
   tags: [scaleless]
   serving: 100
-  names: { en: freshwater eel | elver | lamprey | loach, es: anguila | angulas, fr: anguille | lamproie, it: anguilla | capitone, de: aal, pt: enguia | lampreia, nl: paling | aal, sv: ål, pl: węgorz, cs: úhoř, ru: угорь | угря | угрём, uk: вугор | вугра | вугром | вугрем, bg: змиорка, el: χέλι, tr: yılan balığı, ar: ثعبان البحر | أنقليس | ثعابين, he: צלופח, hi: ईल | बाम मछली, th: ปลาไหล, vi: lươn | cá chình | cá kèo | chạch | cá chạch | chình | cá lạc | lịch | cá ninja, id: belut | sidat, ms: belut, zh: 鳗鱼 | 鳗 | 鳝鱼 | 黄鳝 | 鳝 | 泥鳅 | 鳅 | 鳝段 | 鳝丝 | 白鳝 | 鳗鲡 | 鳝片, ja: うなぎ | ウナギ | 鰻 | どじょう, ko: 장어 | 민물장어 | 미꾸라지 | 꼼장어 | 곰장어 | 먹장어 | 추어 }
+  names: { en: freshwater eel | elver | lamprey | loach, es: anguila | angulas, fr: anguille | lamproie, it: anguilla | capitone, de: aal, pt: enguia | lampreia, nl: paling | aal, sv: ål, pl: węgorz, cs: úhoř, ru: угорь | угря | угрём, uk: вугор | вугра | вугром | вугрем, bg: змиорка, el: χέλι, tr: yılan balığı, ar: ثعبان البحر | أنقليس | ثعابين, he: צלופח, hi: ईल | बाम मछली, th: ปลาไหล, vi: lươn | cá chình | cá kèo | chạch | cá chạch | chình | cá lạc | lịch | cá ninja, id: belut | sidat, ms: belut, zh: 鳗鱼 | 鳗 | 鳝鱼 | 黄鳝 | 鳝 | 泥鳅 | 鳅 | 鳝段 | 鳝丝 | 白鳝 | 鳗鲡 | 鳝片 | 七鳃鳗, ja: うなぎ | ウナギ | 鰻 | どじょう, ko: 장어 | 민물장어 | 미꾸라지 | 꼼장어 | 곰장어 | 먹장어 | 추어 }
 
 unagi:
   is: eel
@@ -587,7 +587,7 @@ dried fish:
   usda: 174190
   per100g: { kcal: 290, protein: 62.8, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 7027 }
   serving: 30
-  names: { en: salted fish | salt fish | bombay duck | bombil | tuyo | daing, es: pescado seco, fr: poisson séché, it: pesce essiccato, de: trockenfisch, pt: peixe seco, nl: gedroogde vis, sv: torkad fisk, pl: suszona ryba, cs: sušená ryba, ru: вобла | вяленая рыба, uk: тараня, bg: чироз, el: τσίρος, tr: kurutulmuş balık, ar: سمك مجفف, he: דג מיובש, hi: बोंबिल, th: ปลาเค็ม | ปลาแห้ง, vi: cá khô | khô cá | cá mặn | khô cá đuối | khô cá sặc | khô sặc, id: ikan asin | jambal | jambal roti | gabus asin | klotok, ms: ikan masin | ikan kering | talang masin | ikan talang | gelama masin, zh: 咸鱼 | 鱼干 | 鲞, ja: 干物 | みりん干し | 丸干し | たたみいわし | めざし | くさや, ko: 쥐포 | 어포 | 대구포 | 아귀포 }
+  names: { en: salted fish | salt fish | bombay duck | bombil | tuyo | daing, es: pescado seco, fr: poisson séché, it: pesce essiccato, de: trockenfisch, pt: peixe seco, nl: gedroogde vis, sv: torkad fisk, pl: suszona ryba, cs: sušená ryba, ru: вобла | вяленая рыба, uk: тараня, bg: чироз, el: τσίρος, tr: kurutulmuş balık, ar: سمك مجفف, he: דג מיובש, hi: बोंबिल, th: ปลาเค็ม | ปลาแห้ง | ทาโร่, vi: cá khô | khô cá | cá mặn | khô cá đuối | khô cá sặc | khô sặc, id: ikan asin | jambal | jambal roti | gabus asin | klotok, ms: ikan masin | ikan kering | talang masin | ikan talang | gelama masin, zh: 咸鱼 | 鱼干 | 鲞, ja: 干物 | みりん干し | 丸干し | たたみいわし | めざし | くさや, ko: 쥐포 | 어포 | 대구포 | 아귀포 }
 
 smoked fish:
   is: fish

@@ -14,7 +14,7 @@ dried fruit:
   usually: [sulphites]
   tags: [fodmap]
   serving: 25
-  names: { es: fruta deshidratada, de: trockenfrüchte | dörrobst | backobst, pl: suszone owoce, cs: sušené ovoce, ru: сухофрукты, uk: сухофрукти, bg: сушени плодове, tr: kuru meyve | pestil | pestili, zh: 果干 | 果脯, ja: ドライフルーツ, ko: 건과일, nl: gedroogd fruit | zuidvruchten | tutti frutti }
+  names: { es: fruta deshidratada, de: trockenfrüchte | dörrobst | backobst, pl: suszone owoce, cs: sušené ovoce, ru: сухофрукты, uk: сухофрукти, bg: сушени плодове, tr: kuru meyve | pestil | pestili, zh: 果干 | 果脯, ja: ドライフルーツ, ko: 건과일, nl: gedroogd fruit | zuidvruchten | tutti frutti, id: asam kandis }
 
 candied fruit:
   is: fruit
@@ -449,7 +449,7 @@ pineapple:
   usda: 169124
   per100g: { kcal: 50, protein: 0.5, carb: 13.1, fat: 0.1, fibre: 1.4, sugar: 9.9, sodium: 1 }
   serving: 60
-  names: { en: ananas | piña, es: piña | ananá, fr: ananas, it: ananas, de: ananas, pt: abacaxi | ananás, nl: ananas, sv: ananas, pl: ananas, cs: ananas, ru: ананас | ананасовый, uk: ананас, bg: ананас | хавай | хавайски, el: ανανάς, tr: ananas, ar: أناناس, he: אננס, hi: अनानास | पाइनएप्पल | पाइनेपल, th: สับปะรด | สัปปะรด, vi: dứa | khóm | trái thơm | thơm, id: nanas, ms: nanas | nenas, zh: 菠萝 | 凤梨 | 黄梨, ja: パイナップル | パイン, ko: 파인애플 | 파인 | 하와이안 }
+  names: { en: ananas | piña, es: piña | ananá, fr: ananas, it: ananas, de: ananas, pt: abacaxi | ananás, nl: ananas, sv: ananas, pl: ananas, cs: ananas, ru: ананас | ананасовый, uk: ананас, bg: ананас | хавай | хавайски, el: ανανάς, tr: ananas, ar: أناناس, he: אננס, hi: अनानास | पाइनएप्पल | पाइनेपल, th: สับปะรด | สัปปะรด, vi: dứa | khóm | trái thơm | thơm, id: nanas, ms: nanas | nenas, zh: 菠萝 | 凤梨 | 黄梨 | 菠罗 | 波萝, ja: パイナップル | パイン, ko: 파인애플 | 파인 | 하와이안 }
 
 papaya:
   is: fruit

@@ -153,7 +153,7 @@ lemongrass:
   usda: 168573
   per100g: { kcal: 99, protein: 1.8, carb: 25.3, fat: 0.5, fibre: 0, sugar: 0, sodium: 6 }
   serving: 6
-  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון, hi: लेमनग्रास, th: ตะไคร้, vi: sả | xả, id: serai | sereh, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
+  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון, hi: लेमनग्रास, th: ตะไคร้, vi: sả | xả, id: serai | sereh | serei, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
 
 kaffir lime leaf:
   is: herb
@@ -458,7 +458,7 @@ star anise:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado }
+  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado }
 
 cardamom:
   is: spice
@@ -768,4 +768,4 @@ msg:
   tags: [processed]
   role: seasoning
   serving: 1
-  names: { en: monosodium glutamate | ajinomoto | glutamate | flavour enhancer | flavor enhancer, de: glutamat | geschmacksverstärker, th: ผงชูรส, vi: bột ngọt | mì chính, id: micin, zh: 味精 }
+  names: { en: monosodium glutamate | ajinomoto | glutamate | flavour enhancer | flavor enhancer, de: glutamat | geschmacksverstärker, th: ผงชูรส, vi: bột ngọt | mì chính, id: micin | mecin | vetsin, zh: 味精 }

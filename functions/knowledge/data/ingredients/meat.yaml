@@ -111,7 +111,7 @@ brisket:
   is: beef
   usda: 21417100
   per100g: { kcal: 231, protein: 29.4, carb: 0, fat: 12, fibre: 0, sugar: 0, sodium: 377 }
-  names: { en: beef brisket | brisket point | brisket flat | moist brisket | chopped beef, es: pecho de res | suadero, fr: poitrine de bœuf, it: punta di petto, de: rinderbrust | ochsenbrust, pt: peito bovino | cupim, nl: runderborst | klapstuk, sv: oxbringa, pl: mostek wołowy, cs: hovězí hrudí, ru: брискет | говяжья грудинка, uk: брискет, bg: брискет | телешки гърди, el: στήθος μοσχαρίσιο, tr: dana döş, ar: بريسكت, he: בריסקט, hi: ब्रिस्केट, th: บริสเก็ต, vi: gầu | gàu | vè | gầu bò | nạm bò | ức bò, id: sandung lamur, ms: dada lembu, zh: 牛腩 | 胸口朥 | 胸口油 | 牛胸口 | 牛胸 | 坑腩 | 崩沙腩, ja: ブリスケット, ko: 양지 | 브리스킷 }
+  names: { en: beef brisket | brisket point | brisket flat | moist brisket | chopped beef, es: pecho de res | suadero, fr: poitrine de bœuf, it: punta di petto, de: rinderbrust | ochsenbrust, pt: peito bovino | cupim, nl: runderborst | klapstuk, sv: oxbringa, pl: mostek wołowy, cs: hovězí hrudí, ru: брискет | говяжья грудинка, uk: брискет, bg: брискет | телешки гърди, el: στήθος μοσχαρίσιο, tr: dana döş | döş, ar: بريسكت, he: בריסקט, hi: ब्रिस्केट, th: บริสเก็ต, vi: gầu | gàu | vè | gầu bò | nạm bò | ức bò, id: sandung lamur, ms: dada lembu, zh: 牛腩 | 胸口朥 | 胸口油 | 牛胸口 | 牛胸 | 坑腩 | 崩沙腩 | 筋腩 | 牛筋腩, ja: ブリスケット, ko: 양지 | 브리스킷 }
 
 short rib:
   is: beef

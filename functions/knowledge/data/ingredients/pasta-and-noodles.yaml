@@ -105,7 +105,7 @@ fusilli:
   usda: 169751
   nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: rotini | spirali | spirelli | gemelli | pasta spirals | radiatori | campanelle | gigli | rotelle, es: espirales | tornillos | tirabuzones, fr: torsades, it: fusilli, de: spirelli | spiralnudeln | spiralen | eliche | fussili | ringelnudeln | zopfnudeln | boccolotti, pt: parafuso, nl: fusilli, sv: pastaskruvar, pl: świderki, cs: vřetena, ru: фузилли, uk: фузілі, bg: фузили, el: βίδες, tr: burgu makarna, ar: فوسيلي, he: פוזילי, hi: फुसिली, th: ฟูซิลลี, vi: nui xoắn, id: fusilli, ms: fusilli, zh: 螺旋面, ja: フジッリ, ko: 푸실리 }
+  names: { en: rotini | spirali | spirelli | gemelli | pasta spirals | radiatori | campanelle | gigli | rotelle, es: espirales | tornillos | tirabuzones, fr: torsades, it: fusilli, de: spirelli | spiralnudeln | spiralen | eliche | fussili | ringelnudeln | zopfnudeln | boccolotti, pt: parafuso, nl: fusilli, sv: pastaskruvar, pl: świderki, cs: vřetena, ru: фузилли, uk: фузілі, bg: фузили, el: βίδες, tr: burgu makarna | burgu, ar: فوسيلي, he: פוזילי, hi: फुसिली, th: ฟูซิลลี, vi: nui xoắn, id: fusilli, ms: fusilli, zh: 螺旋面, ja: フジッリ, ko: 푸실리 }
 
 farfalle:
   is: pasta
@@ -301,7 +301,7 @@ instant noodles:
   sometimes: [soy]
   tags: [processed]
   serving: 200
-  names: { en: cup noodles | ramyeon noodles | indomie | mama noodles, vi: mì gói | mì tôm | mì ăn liền | mỳ tôm | mỳ gói | mì hảo hảo | mì indomie, id: mie instan | indomi | mie sedaap | sarimi | supermi | pop mie | warmindo | indomie, ms: mi segera | indomie | indomee | mee sedap | maggi | megi | meggi | maggie | magi | meggie, zh: 方便面 | 泡面 | 公仔面 | 即食面 | 出前一丁 | 快熟面 | 速食面 | 杯面 | 丁面 | 王子面 | 科学面, ja: インスタント麺, ko: 컵라면 | 사리면, th: ไวไว | มาม่า, ar: اندومي, pt: miojo }
+  names: { en: cup noodles | ramyeon noodles | indomie | mama noodles, vi: mì gói | mì tôm | mì ăn liền | mỳ tôm | mỳ gói | mì hảo hảo | mì indomie, id: mie instan | indomi | mie sedaap | sarimi | supermi | pop mie | warmindo | indomie, ms: mi segera | indomie | indomee | mee sedap | maggi | megi | meggi | maggie | magi | meggie, zh: 方便面 | 泡面 | 公仔面 | 即食面 | 出前一丁 | 快熟面 | 速食面 | 杯面 | 丁面 | 王子面 | 科学面 | 生力面, ja: インスタント麺 | ベビースター, ko: 컵라면 | 사리면, th: ไวไว | มาม่า, ar: اندومي, pt: miojo }
 
 udon noodles:
   is: wheat

@@ -91,7 +91,7 @@ crab:
   usda: 174205
   per100g: { kcal: 83, protein: 17.9, carb: 0, fat: 0.7, fibre: 0, sugar: 0, sodium: 395 }
   serving: 100
-  names: { en: crabmeat | crab meat | blue crab | lump crab | jumbo lump | dungeness | mud crab | stone crab | spider crab | brown crab | hairy crab | crab claw | swimmer crab | crab roe | kekda | nandu | alimango | peekytoe | jonah crab | kani miso | alimasag | talangka | horseshoe crab | backfin | colossal lump | lump meat | claw meat | crabby | she crab | cromer crab | brown crab meat | crab fat | granchio | spanner crab | crab fingers | cocktail claws | poo | kakra, es: cangrejo | jaiba | buey de mar | centollo | nécora | changurro | bocas de cangrejo, fr: crabe | tourteau | araignée de mer | étrille, it: granchio | granchi | granseola | granceola | granciporro, de: krabbe | taschenkrebs | krebsfleisch | krabbenfleisch | seespinne, pt: caranguejo | siri | sapateira | santola | aratu | guaiamum | navalheira, nl: krab | krabben | noordzeekrab, sv: krabba | krabb, pl: krab | kraba | krabowy, cs: krab | krabí, ru: краб | крабовый, uk: краб | крабовий, bg: рак | раци | рачешко, el: καβούρι | καβούρια | καβουρο | καβουρόψιχα, tr: yengeç | pavurya, ar: سلطعون | كابوريا | سرطان البحر | قبقب | سلطعون البحر | كراب, he: סרטן | סרטנים, hi: केकड़ा | क्रैब, th: ปู | เนื้อปู | ปูม้า | ปูดอง | แมงดาทะเล | ปูดำ | กรรเชียงปู | ปูนา | ปูทะเล | ก้ามปู, vi: cua | ghẹ | riêu | còng | ba khía | rạm | cua đồng | cua biển | cua gạch | cua thịt | cua cà mau | gạch cua | càng cua | càng ghẹ | ghẹ xanh | ghẹ sữa | cù kỳ | cúm núm | càng cúm | cua huỳnh đế | cua bể | chả cua | cáy | thịt cua | cua cốm | cúm | sam | sam biển | con sam, id: kepiting | rajungan, ms: ketam | ketam bunga | ketam nipah, zh: 蟹 | 螃蟹 | 蟹肉 | 蟹黄 | 蟹粉 | 大闸蟹 | 梭子蟹 | 蟳 | 膏蟹 | 肉蟹 | 花蟹 | 青蟹 | 面包蟹 | 毛蟹 | 秃黄油 | 蟹膏 | 鲎 | 蟛蜞 | 红蟳 | 六月黄 | 蟹钳, ja: 蟹 | かに | カニ | ガニ | がに | かにみそ | 毛ガニ | 渡り蟹 | ワタリガニ | クラブミート | 蟹味噌 | かに味噌 | 毛がに | わたりがに | 沢がに | 甲羅焼き | かに爪, ko: 게 | 꽃게 | 게살 | 크랩 | 홍게 | 참게 | 돌게 | 털게 | 게딱지 | 카니 | 그랑키오 | 방게 | 칠게 }
+  names: { en: crabmeat | crab meat | blue crab | lump crab | jumbo lump | dungeness | mud crab | stone crab | spider crab | brown crab | hairy crab | crab claw | swimmer crab | crab roe | kekda | nandu | alimango | peekytoe | jonah crab | kani miso | alimasag | talangka | horseshoe crab | backfin | colossal lump | lump meat | claw meat | crabby | she crab | cromer crab | brown crab meat | crab fat | granchio | spanner crab | crab fingers | cocktail claws | poo | kakra, es: cangrejo | jaiba | buey de mar | centollo | nécora | changurro | bocas de cangrejo, fr: crabe | tourteau | araignée de mer | étrille, it: granchio | granchi | granseola | granceola | granciporro, de: krabbe | taschenkrebs | krebsfleisch | krabbenfleisch | seespinne, pt: caranguejo | siri | sapateira | santola | aratu | guaiamum | navalheira, nl: krab | krabben | noordzeekrab, sv: krabba | krabb, pl: krab | kraba | krabowy, cs: krab | krabí, ru: краб | крабовый, uk: краб | крабовий, bg: рак | раци | рачешко, el: καβούρι | καβούρια | καβουρο | καβουρόψιχα, tr: yengeç | pavurya, ar: سلطعون | كابوريا | سرطان البحر | قبقب | سلطعون البحر | كراب, he: סרטן | סרטנים, hi: केकड़ा | क्रैब, th: ปู | เนื้อปู | ปูม้า | ปูดอง | แมงดาทะเล | ปูดำ | กรรเชียงปู | ปูนา | ปูทะเล | ก้ามปู, vi: cua | ghẹ | riêu | còng | ba khía | rạm | cua đồng | cua biển | cua gạch | cua thịt | cua cà mau | gạch cua | càng cua | càng ghẹ | ghẹ xanh | ghẹ sữa | cù kỳ | cúm núm | càng cúm | cua huỳnh đế | cua bể | chả cua | cáy | thịt cua | cua cốm | cúm | sam | sam biển | con sam, id: kepiting | rajungan, ms: ketam | ketam bunga | ketam nipah, zh: 蟹 | 螃蟹 | 蟹肉 | 蟹黄 | 蟹粉 | 大闸蟹 | 梭子蟹 | 蟳 | 膏蟹 | 肉蟹 | 花蟹 | 青蟹 | 面包蟹 | 毛蟹 | 秃黄油 | 蟹膏 | 鲎 | 蟛蜞 | 红蟳 | 六月黄 | 蟹钳 | 绒螯蟹, ja: 蟹 | かに | カニ | ガニ | がに | かにみそ | 毛ガニ | 渡り蟹 | ワタリガニ | クラブミート | 蟹味噌 | かに味噌 | 毛がに | わたりがに | 沢がに | 甲羅焼き | かに爪, ko: 게 | 꽃게 | 게살 | 크랩 | 홍게 | 참게 | 돌게 | 털게 | 게딱지 | 카니 | 그랑키오 | 방게 | 칠게 }
 
 king crab:
   is: crab
@@ -176,14 +176,14 @@ cockle:
   nearest: true
   per100g: { kcal: 148, protein: 25.6, carb: 5.1, fat: 2, fibre: 0, sugar: 0, sodium: 1202 }
   serving: 60
-  names: { en: blood cockle | blood clam | torigai, es: berberecho | conchas negras | piangua | pata de mula, fr: coques, it: cuori di mare, de: herzmuschel, pt: berbigão, nl: kokkels, sv: hjärtmusslor, pl: sercówki, cs: srdcovky, ru: сердцевидки, uk: серцевидки, el: κυδώνια θαλασσινά, tr: kidonya, th: หอยแครง, vi: sò | sò huyết | sò lông | sò dương | sò gạo | sò méo, id: kerang dara | kerang darah, ms: kerang, zh: 血蚶 | 蚶 | 鸟贝 | 毛蚶 | 血蛤, ja: 赤貝 | とり貝 | ハイガイ, ko: 꼬막 | 새조개 | 피조개 | 참꼬막 | 새꼬막 }
+  names: { en: blood cockle | blood clam | torigai, es: berberecho | conchas negras | piangua | pata de mula, fr: coques, it: cuori di mare, de: herzmuschel, pt: berbigão, nl: kokkels, sv: hjärtmusslor, pl: sercówki, cs: srdcovky, ru: сердцевидки, uk: серцевидки, el: κυδώνια θαλασσινά, tr: kidonya, th: หอยแครง, vi: sò | sò huyết | sò lông | sò dương | sò gạo | sò méo, id: kerang dara | kerang darah, ms: kerang, zh: 血蚶 | 蚶 | 鸟贝 | 毛蚶 | 血蛤 | 魁蚶, ja: 赤貝 | とり貝 | ハイガイ, ko: 꼬막 | 새조개 | 피조개 | 참꼬막 | 새꼬막 }
 
 geoduck:
   is: clam
   usda: 171975
   nearest: true
   per100g: { kcal: 148, protein: 25.6, carb: 5.1, fat: 2, fibre: 0, sugar: 0, sodium: 1202 }
-  names: { en: mirugai, vi: tu hài | ốc vòi voi, zh: 象拔蚌, ja: みる貝 | ミル貝, ko: 코끼리조개 }
+  names: { en: mirugai, vi: tu hài | ốc vòi voi, zh: 象拔蚌 | 女神蛤, ja: みる貝 | ミル貝, ko: 코끼리조개 }
 
 oyster:
   is: mollusc
@@ -281,7 +281,7 @@ sea worm:
   tags: [fish, scaleless]
   role: protein
   serving: 70
-  names: { en: spoon worm | sandworm | peanut worm | sea anemone | sea intestine, vi: sá sùng | rươi, zh: 海肠 | 沙虫 | 海葵 | 禾虫, ko: 개불 }
+  names: { en: spoon worm | sandworm | peanut worm | sea anemone | sea intestine, vi: sá sùng | rươi, zh: 海肠 | 沙虫 | 海葵 | 禾虫 | 沙蚕, ko: 개불 }
 
 jellyfish:
   usda: 168129

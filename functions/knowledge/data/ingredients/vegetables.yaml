@@ -13,7 +13,7 @@ leafy greens:
   nearest: true
   per100g: { kcal: 20, protein: 1.9, carb: 4.1, fat: 0.1, fibre: 2.1, sugar: 1.1, sodium: 179 }
   serving: 60
-  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ชะอม | ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen }
+  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen }
 
 wild greens:
   is: leafy greens
@@ -42,7 +42,7 @@ lettuce:
   usda: 169249
   per100g: { kcal: 15, protein: 1.4, carb: 2.9, fat: 0.2, fibre: 1.3, sugar: 0.8, sodium: 28 }
   serving: 30
-  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga, fr: laitue | batavia, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι, tr: marul | kıvırcık, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
+  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga, fr: laitue | batavia, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι, tr: marul | kıvırcık | lolorosso | lollo rosso, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
 
 romaine:
   is: lettuce
@@ -367,7 +367,7 @@ eggplant:
   usda: 169229
   per100g: { kcal: 35, protein: 0.8, carb: 8.7, fat: 0.2, fibre: 2.5, sugar: 3.2, sodium: 1 }
   serving: 110
-  names: { en: aubergine | brinjal | egg plant | baingan | melanzane | nasu | talong | garden egg | vankaya | gutti vankaya | baigan | batinjan | kathirikai | kathrikai, es: berenjena, fr: aubergine, it: melanzana | melanzane, de: aubergine | auberginen | melanzani | eierfrucht, pt: berinjela | beringela | jiló, nl: aubergine | eierplant | antroewa, sv: aubergine | äggplanta | aubergin, pl: bakłażan, cs: lilek | lilku, ru: баклажан, uk: баклажан, bg: патладжан | син домат, el: μελιτζάνα | μελιτζάνες, tr: patlıcan | patlıcanlı | patlıcanı, ar: باذنجان | بتنجان, he: חציל | חצילים, hi: बैंगन, th: มะเขือยาว | มะเขือ | มะเขือม่วง, vi: cà tím | cà pháo | cà, id: terong | terung, ms: terung, zh: 茄子 | 茄 | 矮瓜, ja: なす | ナス | 茄子, ko: 가지 }
+  names: { en: aubergine | brinjal | egg plant | baingan | melanzane | nasu | talong | garden egg | vankaya | gutti vankaya | baigan | batinjan | kathirikai | kathrikai, es: berenjena, fr: aubergine, it: melanzana | melanzane, de: aubergine | auberginen | melanzani | eierfrucht, pt: berinjela | beringela | jiló, nl: aubergine | eierplant | antroewa, sv: aubergine | äggplanta | aubergin, pl: bakłażan, cs: lilek | lilku, ru: баклажан, uk: баклажан, bg: патладжан | син домат, el: μελιτζάνα | μελιτζάνες, tr: patlıcan | patlıcanlı | patlıcanı, ar: باذنجان | بتنجان, he: חציל | חצילים, hi: बैंगन, th: มะเขือยาว | มะเขือ | มะเขือม่วง, vi: cà tím | cà pháo | cà, id: terong | terung, ms: terung, zh: 茄子 | 茄 | 矮瓜, ja: なす | ナス | 茄子 | 賀茂なす | 水なす | 長なす | 米なす, ko: 가지 }
 
 thai eggplant:
   is: eggplant
@@ -461,14 +461,14 @@ scallion:
   per100g: { kcal: 32, protein: 1.8, carb: 7.3, fat: 0.2, fibre: 2.6, sugar: 2.3, sodium: 16 }
   role: topping
   serving: 10
-  names: { en: spring onion | green onion | salad onion | negi | welsh onion | calçot, es: cebolleta | cebollín | cebolla de verdeo | cebollita | verdeo | cebolla cambray | cebollita cambray | cebollas cambray, fr: oignon nouveau | cébette | oignon vert | ciboule, it: cipollotto, de: frühlingszwiebel | lauchzwiebel | jungzwiebel | frühlingslauch, pt: cebolinha, nl: lente-ui | bosui, sv: salladslök | vårlök, pl: dymka, cs: jarní cibulka, ru: зелёный лук, uk: зелена цибуля, bg: зелен лук | пресен лук, el: φρέσκο κρεμμυδάκι | κρεμμυδάκι, tr: taze soğan | yeşil soğan, ar: بصل أخضر, he: בצל ירוק, hi: हरा प्याज़, th: ต้นหอม, vi: hành lá | hành hoa | đầu hành, id: daun bawang | loncang, ms: daun bawang, zh: 葱 | 大葱 | 葱花 | 香葱 | 青葱 | 京葱, ja: ねぎ | ネギ | 葱 | 長ネギ | 九条ねぎ | 九条ネギ | 九条葱 | 白髪ねぎ | 万能ねぎ | 長ねぎ | 青ねぎ | 白ねぎ | わけぎ, ko: 파 | 대파 | 쪽파 | 실파 }
+  names: { en: spring onion | green onion | salad onion | negi | welsh onion | calçot, es: cebolleta | cebollín | cebolla de verdeo | cebollita | verdeo | cebolla cambray | cebollita cambray | cebollas cambray, fr: oignon nouveau | cébette | oignon vert | ciboule, it: cipollotto, de: frühlingszwiebel | lauchzwiebel | jungzwiebel | frühlingslauch, pt: cebolinha, nl: lente-ui | bosui, sv: salladslök | vårlök, pl: dymka, cs: jarní cibulka, ru: зелёный лук, uk: зелена цибуля, bg: зелен лук | пресен лук, el: φρέσκο κρεμμυδάκι | κρεμμυδάκι, tr: taze soğan | yeşil soğan, ar: بصل أخضر, he: בצל ירוק, hi: हरा प्याज़, th: ต้นหอม, vi: hành lá | hành hoa | đầu hành, id: daun bawang | loncang, ms: daun bawang, zh: 葱 | 大葱 | 葱花 | 香葱 | 青葱 | 京葱, ja: ねぎ | ネギ | 葱 | 長ネギ | 九条ねぎ | 九条ネギ | 九条葱 | 白髪ねぎ | 万能ねぎ | 長ねぎ | 青ねぎ | 白ねぎ | わけぎ | 芽ねぎ, ko: 파 | 대파 | 쪽파 | 실파 }
 
 shallot:
   is: onion
   usda: 170499
   per100g: { kcal: 72, protein: 2.5, carb: 16.8, fat: 0.1, fibre: 3.2, sugar: 7.9, sodium: 12 }
   serving: 15
-  names: { en: eschalot | echalion | banana shallot, es: chalota | echalote, fr: échalote, it: scalogno | lampascioni, de: schalotte | schalotten, pt: chalota, nl: sjalot | sjalotten, sv: schalottenlök, pl: szalotka, cs: šalotka, ru: шалот, uk: шалот, bg: шалот, el: εσαλότ, tr: arpacık soğan, ar: كراث أندلسي, he: שאלוט | בצלצלי שאלוט | בצלצלים, hi: छोटा प्याज़, th: หอมแดง, vi: hành tím, id: bawang merah, ms: bawang merah, zh: 红葱头 | 干葱, ja: エシャロット, ko: 샬롯 }
+  names: { en: eschalot | echalion | banana shallot, es: chalota | echalote, fr: échalote, it: scalogno | lampascioni, de: schalotte | schalotten, pt: chalota, nl: sjalot | sjalotten, sv: schalottenlök, pl: szalotka, cs: šalotka, ru: шалот, uk: шалот, bg: шалот, el: εσαλότ, tr: arpacık soğan, ar: كراث أندلسي, he: שאלוט | בצלצלי שאלוט | בצלצלים, hi: छोटा प्याज़, th: หอมแดง, vi: hành tím, id: bawang merah | bamer, ms: bawang merah, zh: 红葱头 | 干葱, ja: エシャロット, ko: 샬롯 }
 
 fried onion:
   is: onion
@@ -507,7 +507,7 @@ garlic:
   tags: [fodmap]
   role: seasoning
   serving: 5
-  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun, es: ajo | ajos | ajillo, fr: ail, it: aglio, de: knoblauch | knofi | knobi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový, ru: чеснок | чесночный, uk: часник | часниковий, bg: чесън | чеснов | чеснова паста, el: σκόρδο, tr: sarımsak | sarımsaklı, ar: ثوم | جارليك, he: שום, hi: लहसुन | गार्लिक | लहसुनी | लसूनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
+  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun, es: ajo | ajos | ajillo, fr: ail, it: aglio, de: knoblauch | knofi | knobi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový, ru: чеснок | чесночный, uk: часник | часниковий, bg: чесън | чеснов | чеснова паста, el: σκόρδο, tr: sarımsak | sarımsaklı, ar: ثوم | جارليك, he: שום, hi: लहसुन | गार्लिक | लहसुनी | लसूनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih | baput, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
 
 garlic chives:
   is: vegetable
@@ -731,7 +731,7 @@ bean sprouts:
   per100g: { kcal: 30, protein: 3, carb: 5.9, fat: 0.2, fibre: 1.8, sugar: 4.1, sodium: 6 }
   tags: [legume]
   serving: 50
-  names: { en: beansprouts | mung bean sprouts | moyashi | bean shoots | taugeh, es: diente de dragón | brotes de frijol, fr: pousses de haricot mungo | fèves germées, it: germogli di fagiolo mungo, de: bohnensprossen | mungosprossen | mungobohnensprossen, pt: broto de feijão | moyashi, nl: taugé, sv: böngroddar, pl: kiełki fasoli, cs: fazolové klíčky, ru: ростки маша | ростки фасоли, uk: паростки квасолі, bg: бобови кълнове, el: φύτρες φασολιού, tr: fasulye filizi, ar: براعم الفاصوليا, he: נבטים סיניים, hi: अंकुरित मूंग, th: ถั่วงอก, vi: giá | giá đỗ, id: tauge | toge | taoge | kecambah | touge | cambah, ms: taugeh | tauge, zh: 豆芽 | 银芽 | 绿豆芽, ja: もやし | モヤシ, ko: 숙주 | 숙주나물 }
+  names: { en: beansprouts | mung bean sprouts | moyashi | bean shoots | taugeh, es: diente de dragón | brotes de frijol, fr: pousses de haricot mungo | fèves germées, it: germogli di fagiolo mungo, de: bohnensprossen | mungosprossen | mungobohnensprossen, pt: broto de feijão | moyashi, nl: taugé, sv: böngroddar, pl: kiełki fasoli, cs: fazolové klíčky, ru: ростки маша | ростки фасоли, uk: паростки квасолі, bg: бобови кълнове, el: φύτρες φασολιού, tr: fasulye filizi, ar: براعم الفاصوليا, he: נבטים סיניים, hi: अंकुरित मूंग, th: ถั่วงอก, vi: giá | giá đỗ, id: tauge | toge | taoge | kecambah | touge | cambah, ms: taugeh | tauge, zh: 豆芽 | 银芽 | 绿豆芽 | 牙菜 | 银牙 | 豆牙, ja: もやし | モヤシ, ko: 숙주 | 숙주나물 }
 
 sprouts:
   is: vegetable
@@ -820,7 +820,7 @@ corn:
   per100g: { kcal: 96, protein: 3.4, carb: 21, fat: 1.5, fibre: 2.4, sugar: 4.5, sodium: 1 }
   tags: [grain, starchy]
   serving: 60
-  names: { en: sweetcorn | sweet corn | maize | corn kernels | choclo | makai | corn nuts | cancha | silver queen | niblets | kernel | kernels | cob corn | jimmy red | blue corn, es: maíz | elote | choclo | kikos, fr: maïs, it: mais | granturco, de: mais | zuckermais | kukuruz, pt: milho, nl: maïs | djagoeng, sv: majs, pl: kukurydza | kukurydziany, cs: kukuřice | kukuřičný, ru: кукуруза | кукурузный, uk: кукурудза | кукурудзяний, bg: царевица | царевичен, el: καλαμπόκι, tr: mısır | mısırlı, ar: ذرة, he: תירס, hi: मक्का | कॉर्न | मकई | स्वीट कॉर्न | भुट्टा, th: ข้าวโพด, vi: bắp | ngô | bắp mỹ | ngô ngọt | ngô nếp | bắp ngọt | bắp nếp | hạt bắp, id: jagung | jagung manis, ms: jagung | jagung manis, zh: 玉米 | 粟米 | 玉米粒, ja: コーン | とうもろこし | トウモロコシ, ko: 옥수수 | 콘 | 스위트콘 | 초당옥수수 | 찰옥수수 }
+  names: { en: sweetcorn | sweet corn | maize | corn kernels | choclo | makai | corn nuts | cancha | silver queen | niblets | kernel | kernels | cob corn | jimmy red | blue corn, es: maíz | elote | choclo | kikos, fr: maïs, it: mais | granturco, de: mais | zuckermais | kukuruz, pt: milho, nl: maïs | djagoeng, sv: majs, pl: kukurydza | kukurydziany, cs: kukuřice | kukuřičný, ru: кукуруза | кукурузный, uk: кукурудза | кукурудзяний, bg: царевица | царевичен, el: καλαμπόκι, tr: mısır | mısırlı, ar: ذرة, he: תירס, hi: मक्का | कॉर्न | मकई | स्वीट कॉर्न | भुट्टा, th: ข้าวโพด, vi: bắp | ngô | bắp mỹ | ngô ngọt | ngô nếp | bắp ngọt | bắp nếp | hạt bắp, id: jagung | jagung manis | jagung pipil, ms: jagung | jagung manis, zh: 玉米 | 粟米 | 玉米粒, ja: コーン | とうもろこし | トウモロコシ, ko: 옥수수 | 콘 | 스위트콘 | 초당옥수수 | 찰옥수수 }
 
 baby corn:
   is: corn
@@ -993,7 +993,7 @@ pickled ginger:
   per100g: { kcal: 20, protein: 0.3, carb: 4.8, fat: 0.1, fibre: 2.6, sugar: 0, sodium: 906 }
   role: topping
   serving: 10
-  names: { en: gari | beni shoga | sushi ginger | red ginger, ru: маринованный имбирь, ja: ガリ | 紅生姜 | 紅しょうが, ko: 초생강, vi: gừng hồng | gừng đỏ }
+  names: { en: gari | beni shoga | sushi ginger | red ginger, ru: маринованный имбирь, ja: ガリ | 紅生姜 | 紅しょうが, ko: 초생강, vi: gừng hồng | gừng đỏ, zh: 子萝 | 紫萝 }
 
 pickled radish:
   is: radish

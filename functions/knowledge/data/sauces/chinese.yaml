@@ -441,3 +441,11 @@ champagne sauce for ribs:
   english: sweet champagne sauce
   usual: mayonnaise 20
   names: { zh: 香槟汁 }
+
+house special mix:
+  english: mixed meat and prawns
+  role: protein
+  serving: 130
+  usual: chicken 35, char siu 35, shrimp 30
+  occasional: beef, squid
+  names: { zh: 大会 | 本楼 }

@@ -3,7 +3,7 @@ custard:
   serving: 90
   defining: milk 68, sugar 12
   usual: egg yolk 9, cream 9, cornstarch 2, vanilla 0.2
-  names: { en: vanilla sauce | vanilla custard | anglaise | creme anglaise, es: natillas, fr: crème anglaise, it: crema inglese, de: vanillesauce | vanillesoße, pt: creme inglês, nl: vla | vanillesaus, sv: vaniljsås, pl: sos waniliowy, cs: vanilková omáčka | šodó, ru: ванильный соус, ar: كاسترد, hi: कस्टर्ड, th: คัสตาร์ด, zh: 卡仕达 | 三不粘, ja: カスタード, ko: 커스터드, bg: яйчен крем, el: κρέμα ανγκλέζ, he: קרם אנגלז, vi: kem trứng | sốt kem trứng | kem trứng cháy, id: vla | fla }
+  names: { en: vanilla sauce | vanilla custard | anglaise | creme anglaise, es: natillas, fr: crème anglaise, it: crema inglese, de: vanillesauce | vanillesoße, pt: creme inglês, nl: vla | vanillesaus, sv: vaniljsås, pl: sos waniliowy, cs: vanilková omáčka | šodó, ru: ванильный соус, ar: كاسترد, hi: कस्टर्ड, th: คัสตาร์ด, zh: 卡仕达 | 三不粘 | 吉士 | 吉士酱 | 卡士达, ja: カスタード, ko: 커스터드, bg: яйчен крем, el: κρέμα ανγκλέζ, he: קרם אנגלז, vi: kem trứng | sốt kem trứng | kem trứng cháy, id: vla | fla }
 
 pastry cream:
   role: sweet
