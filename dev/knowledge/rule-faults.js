@@ -47,6 +47,7 @@ function foodsReferredTo({ senses, plates, habits, portions, claims, diets, type
         Object.keys({ ...portions.pieces, ...portions.atBreakfast }),
         portions.soldSingly,
         portions.neverEmpty,
+        portions.assembled.dishes,
       ],
     },
     claims: {

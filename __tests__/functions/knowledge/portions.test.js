@@ -40,6 +40,26 @@ describe('portions', () => {
     ['Starters & Sides > Fries', 'Sides > Fries', 1, 1],
     ['Starters & Sides > Fries :: Starters', 'Sides > Fries', 1.4, 2.2],
     ['Caesar salad, no dressing', 'Caesar salad', 0.3, 0.8],
+    ['Carrot cake, 1 piece', 'Carrot cake', 0.95, 1.05],
+    ['Brownie bites (2 pcs)', 'Brownie', 0.3, 0.7],
+    ['Fried chicken strips (3)', 'Fried chicken (3 pcs)', 0.3, 0.6],
+    ['Mini tacos (4)', 'Tacos (4)', 0.5, 0.7],
+    ['Oysters, dozen', 'Oysters (6)', 1.7, 2.1],
+    ['Sides > One egg', 'Sides > Two eggs', 0.45, 0.55],
+    ['Fried zucchini (12 pcs)', 'Fried zucchini (6 pcs)', 1.15, 2],
+    ['Vanilla ice cream, double scoop', 'Vanilla ice cream, 1 scoop', 1.9, 2.1],
+    ['Rocky road, 1 scoop', 'Vanilla ice cream, 1 scoop', 0.9, 1.3],
+    ['Coleslaw, quart', 'Coleslaw, pint', 1.9, 2.1],
+    ['Beef stew, 1/2 cup', 'Beef stew, 1 cup', 0.45, 0.55],
+    ['Coleslaw, family', 'Coleslaw', 2.5, 3.5],
+    ['Family recipe coleslaw', 'Coleslaw', 0.9, 1.2],
+    ['Sides (large) > Coleslaw', 'Sides > Coleslaw', 1.4, 1.6],
+    ['Pizza by the slice > Pepperoni', 'Pizza > Pepperoni', 0.2, 0.4],
+    ['Personal pepperoni pizza', 'Pepperoni pizza', 0.6, 0.8],
+    ['Turkey sub, footlong', 'Turkey sub, 6 inch', 1.8, 2.2],
+    ['Tomato soup, side', 'Tomato soup', 0.6, 0.9],
+    ['Sirloin and ribs', 'Sirloin', 1.5, 2.5],
+    ['Bacon and egg burrito', 'Beef burrito', 0.5, 0.9],
   ]) {
     it(`${line} is ${least} to ${most} times ${base}`, () => {
       const ratio = kcal(line) / kcal(base);
@@ -55,15 +75,26 @@ describe('portions', () => {
   });
 });
 
-describe('a line that names only a flavour', () => {
+describe('a line that leaves its portion open', () => {
   for (const [line, least, most] of [
     ['Mains > Honey mustard', 350, 800],
     ['Starters > Dip duo', 350, 900],
     ['Bakery > Cranberry', 180, 450],
     ['Desserts > Vanilla', 250, 700],
     ['Sandwiches > Xyzzy', 450, 800],
+    ['Desserts > Cookie xyzzy', 450, 750],
+    ['Starters > Olives', 50, 250],
+    ['Starters > Xyzzy sampler', 900, 1800],
+    ['Starters & Sides > Turkey bacon', 60, 200],
+    ['Sides > Sautéed spinach', 50, 150],
+    ['Sides > Pinto beans & cheese', 150, 320],
+    ['Fried chicken drumstick', 150, 280],
   ]) {
     it(`${line} has the energy of its kind`, () =>
       assert.ok(kcal(line) >= least && kcal(line) <= most, `${kcal(line)}`));
   }
+
+  it('gives a sandwich that names no filling the protein of one', () => {
+    assert.ok(factsOf('Sandwiches > Xyzzy').proteinG >= 20);
+  });
 });

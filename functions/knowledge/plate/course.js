@@ -35,12 +35,11 @@ const isUnadorned = ({ name }) =>
       !(meaning?.kind === 'style' && (meaning.usual || meaning.defining)),
   );
 
-/** Under "Starters & sides", fries and plain foods are sides, and anything else is a starter. */
+/** Under "Starters & sides", fries, snacks and plain foods are sides, and the rest are starters. */
 function likeliest(headings, ownCourse, line) {
   const ofCourse = (wanted) => headings.find(({ course }) => course === wanted);
-  const asSide =
-    headings.length > 1 && ofCourse('starter') && isUnadorned(line) ? ofCourse('side') : undefined;
-  return asSide ?? ofCourse(ownCourse) ?? ofCourse('starter') ?? headings.at(-1);
+  const isSide = ofCourse('starter') && (ownCourse === 'snack' || isUnadorned(line));
+  return ofCourse(isSide ? 'side' : ownCourse) ?? ofCourse('starter') ?? headings.at(-1);
 }
 
 /** The course word that gives the most away: "Side Caesar" before "Desserts" before "Menu". */

@@ -15,6 +15,8 @@ fullPlate: 400
 inSoup: 0.65
 # What is not the dish's filling partly takes the place of the recipe's own garnish.
 garnishShare: { name: 1.1, description: 0.7 }
+# These are made of whatever a line lists. Beside so many foods, their own keep this share.
+assembled: { dishes: [breakfast plate, platter, snack box, skillet, bowl], listed: 4, share: 0.4 }
 # A sauce that a main is named for is at least this share of its usual serving.
 namedSauce: 0.6
 
@@ -32,13 +34,13 @@ servedAs:
 # serve less.
 usualKcal:
   main:
-    { any: 620, burger: 720, sandwich: 550, sub sandwich: 680, melt: 750, wrap: 520, breakfast sandwich: 480, taco: 660, burrito: 700, quesadilla: 800, enchiladas: 950, fajitas: 1100, pizza: 950, pasta: 950, pasta dish: 950, ravioli: 900, lasagna: 950, risotto: 800, platter: 1100, skillet: 850, breakfast plate: 850, ribs: 1100, bowl: 600, potato: 700, pancake: 850, french toast: 850, omelette: 680, porridge: 260, yogurt: 250, fish: 540, shellfish: 540 }
+    { any: 620, burger: 720, sandwich: 550, sub sandwich: 680, melt: 820, wrap: 520, breakfast sandwich: 480, taco: 660, burrito: 700, quesadilla: 800, enchiladas: 950, fajitas: 1100, pizza: 950, pasta: 950, pasta dish: 950, ravioli: 900, lasagna: 950, risotto: 800, platter: 1100, skillet: 850, breakfast plate: 850, ribs: 1100, bowl: 550, potato: 700, pancake: 850, french toast: 850, omelette: 680, porridge: 260, yogurt: 250, fish: 540, shellfish: 540 }
   starter: { any: 800, platter: 1500, nachos: 1500, fries: 1100, quesadilla: 1000, sliders: 900, salad: 300, bread: 450, potato: 800, vegetable: 500, edamame: 230, olive: 180, nut: 280, fish: 500, oyster: 200 }
   side: { any: 190, potato: 220, corn: 160, chips: 250, vegetable: 80, legume: 150, chow mein: 400, cheese curds: 500, tots: 380, fries: 430, onion rings: 420, baked potato: 350, macaroni and cheese: 330, pasta: 350, fried rice: 400 }
   soup: { any: 300, chili con carne: 400 }
   salad: { any: 540 }
   dessert:
-    { any: 620, cake: 680, cheesecake: 800, pie: 500, cookie: 360, doughnut: 320, muffin: 460, pastry: 360, bar: 350, cone: 350, sundae: 520, empanada: 300, ice cream: 300, sorbet: 220, parfait: 250, fruit: 120 }
+    { any: 620, cake: 680, cheesecake: 800, pie: 500, cookie: 360, doughnut: 320, muffin: 460, pastry: 360, bar: 350, cone: 280, sundae: 520, empanada: 300, ice cream: 300, sorbet: 220, parfait: 250, fruit: 120 }
   snack: { any: 300 }
 outsideEnglish: 0.8
 
@@ -66,7 +68,7 @@ unnamed:
   sweet: { usual: 'wheat flour 30, sugar 25, butter 12, milk 30' }
 leastUnnamedKcal: 30
 # The sides of a "dinner", "basket" or "platter".
-sidesKcal: 300
+sidesKcal: 250
 
 # Menus give the raw weight of meat.
 cookedShare: 0.72
@@ -85,7 +87,7 @@ scoop: { grams: 105, kcal: 250 }
 
 # One piece, for counts ("6 wings", "3 eggs").
 pieces:
-  { chicken breast: 150, chicken wing: 35, chicken leg: 75, chicken thigh: 100, fish: 100, shrimp: 17, oyster: 20, scallop: 28, mussel: 8, clam: 8, snail: 6, quail egg: 10, egg white: 35, egg: 50, bacon: 8, back bacon: 30, cured meat: 25, sausage: 40, italian sausage: 75, bratwurst: 85, british sausage: 55, lamb chop: 70, pork chop: 140, pork ribs: 45, flour tortilla: 40, corn tortilla: 26, bread: 35, toast: 35, ice cream: 105 }
+  { chicken: 90, chicken breast: 150, chicken wing: 35, chicken leg: 75, chicken thigh: 100, fish: 100, shrimp: 17, oyster: 20, scallop: 28, mussel: 8, clam: 8, snail: 6, quail egg: 10, egg white: 35, egg: 50, bacon: 8, back bacon: 30, cured meat: 25, sausage: 40, italian sausage: 75, bratwurst: 85, british sausage: 55, lamb chop: 70, pork chop: 140, pork ribs: 45, flour tortilla: 40, corn tortilla: 26, bread: 35, toast: 35, ice cream: 105 }
 # A main of few cuts has larger ones: it shrinks only by this power of their number.
 fewCuts: 0.8
 # Where we do not know the pieces, more than the usual number are mostly smaller ones.

@@ -1,4 +1,4 @@
-import { gramsOf, isDish, isFlesh, roleOf } from '../../catalog/kinship.js';
+import { areKin, gramsOf, isDish, isFlesh, roleOf } from '../../catalog/kinship.js';
 import { isBeside, proteinOf, scale } from './weights.js';
 
 /** A cookie takes less of a food than a salad does, and what a name boasts of is not skimped. */
@@ -45,6 +45,14 @@ function secondMainOf({ additions, ownCourse }, base) {
   return isOfMeat ? additions.find(isPaired) : undefined;
 }
 
+/** A breakfast that lists its eggs, sausage, beans and toast has little else. */
+function yieldToList({ dish, parts, namedFoods }, { dishes, listed, share }) {
+  if (!dishes.includes(dish?.key) || namedFoods.length <= listed) return;
+  const isUnlisted = ({ food, origin }) =>
+    origin === 'recipe' && food && !namedFoods.some((named) => areKin(named, food));
+  scale(parts.filter(isUnlisted), share);
+}
+
 /** Sizes the foods that a line adds to its dish. */
 export function fitAdditions(plate, rules) {
   const { parts, additions, dish, lead } = plate;
@@ -57,6 +65,7 @@ export function fitAdditions(plate, rules) {
       rules.inSoup,
     );
   fitToRoom(additions, base, rules);
+  if (additions.filter(({ grams }) => grams > 0).length > 1) yieldToList(plate, rules.assembled);
   const second = secondMainOf(plate, base);
   if (second) second.grams = Math.max(second.grams, second.food.serving * rules.secondMain);
   const fillings = additions.filter((part) => isDish(part.food) && !isBeside(part));

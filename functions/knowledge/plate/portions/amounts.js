@@ -1,6 +1,7 @@
-import { isA, isAnyOf, isFood } from '../../catalog/catalog.js';
-import { gramsOf, isDish } from '../../catalog/kinship.js';
-import { entryFor, isBeside, lastWord, ownParts, proteinOf, scale } from './weights.js';
+import { isA } from '../../catalog/catalog.js';
+import { gramsOf } from '../../catalog/kinship.js';
+import { countsAgain, createPieces, cutOf } from './pieces.js';
+import { isBeside, ownParts, proteinOf, scale } from './weights.js';
 
 const HEAVIEST_CUT = 1200;
 /** A lesser weight beside one of these courses is that of something in it: "30 g protein". */
@@ -16,46 +17,10 @@ const BIRD_SHARE = 0.7;
 
 const isPizza = (dish) => Boolean(dish) && (isA(dish, 'pizza') || dish.key.includes('pizza'));
 
-const stemOf = ({ text = '' }) => lastWord(text).replace(/s$/, '');
-
-/** The end of "Boneless wings, 6 wings". */
-const countsAgain = ({ count, terms }, subject) =>
-  count && stemOf(terms.at(-1)) === stemOf(subject.term);
-
-/** "Chicken stars" and "rib rack" are not so many chickens or ribs. */
-function isQualifier({ food, phrase, at, term }) {
-  const next = term.lang === 'en' && phrase.terms[at + 1];
-  if (!next) return false;
-  const { unknown, meaning } = next;
-  return (
-    unknown || isFood(meaning) || meaning?.piece || (meaning?.kind === 'filler' && !isDish(food))
-  );
-}
-
-/** The "bites" of "cheesecake bites", which are what a count counts. */
-const cutOf = ({ subject }) =>
-  subject?.phrase.terms.slice(subject.at + 1).findLast(({ meaning }) => meaning?.piece)?.meaning;
-
 /** Applies the counts, weights and lengths that a line states. */
-export function createAmounts({ find }, { servingOf, kcalOf }, rules) {
-  function pieceOf(food) {
-    if (food.pieces) return servingOf(food) / food.pieces;
-    return isDish(food) ? undefined : entryFor(rules.pieces, food);
-  }
-
-  /** "Crab cake" is one of the recipe's "crab cakes", where a "crab cake dinner" is not. */
-  function isSingular(mention) {
-    const { food, term, phrase, at } = mention;
-    const next = phrase.terms[at + 1]?.meaning;
-    const isMeal = next?.withSides || next?.key === 'platter';
-    if (!pieceOf(food) || term.lang !== 'en' || isMeal || isQualifier(mention)) return false;
-    const word = lastWord(term.text);
-    const plurals = [`${word}s`, word.replace(/y$/, 'ies')].filter((form) => form !== word);
-    const soldSingly = isAnyOf(food, rules.soldSingly) && !word.endsWith('s');
-    const listedAsPlural =
-      !find(term.text) && find(`${term.text}s`) === food && Boolean(food.pieces);
-    return soldSingly || listedAsPlural || plurals.includes(lastWord(food.key));
-  }
+export function createAmounts(catalog, recipes, rules) {
+  const { servingOf, kcalOf } = recipes;
+  const { pieceOf, isSingular, portionsIn } = createPieces(catalog, recipes, rules);
 
   /** The phrase whose amounts are those of the whole dish. */
   const namingPhrase = ({ subject, line }) =>
@@ -97,41 +62,9 @@ export function createAmounts({ find }, { servingOf, kcalOf }, rules) {
     return true;
   }
 
-  /** How many cuts of meat, or bites of cake, a plate's own portion is. */
-  function cutsIn(plate) {
-    const { lead, parts, subject } = plate;
-    const cut = cutOf(plate);
-    const main = lead ? parts[0] : proteinOf(parts);
-    const grams = gramsOf(ownParts(plate));
-    const isOfMain = main?.grams > 0 && (lead || main.grams > grams / 2);
-    if (cut) return (isOfMain ? main.grams : grams) / cut.piece;
-    if (!isOfMain || !pieceOf(main.food)) return undefined;
-    const isCounted = lead ? !isQualifier(subject) : main.food.key.includes(stemOf(subject.term));
-    return isCounted ? main.grams / pieceOf(main.food) : undefined;
-  }
-
-  /** How many portions so many pieces are, if we can tell. */
-  function portionsIn(plate, count) {
-    const { dish, subject, ownCourse } = plate;
-    const isCutSmaller = dish && pieceOf(dish) > 2 * cutOf(plate)?.piece;
-    if (dish?.pieces && !isCutSmaller) return count / dish.pieces;
-    const cuts = cutsIn(plate);
-    if (cuts)
-      return (count / cuts) ** (plate.course === 'main' && count < cuts ? rules.fewCuts : 1);
-    const isOne =
-      ownCourse &&
-      subject.phrase.field === 'name' &&
-      gramsOf(ownParts(plate)) <= rules.largestPiece;
-    return isOne && (dish || !isQualifier(subject)) ? count : undefined;
-  }
-
   function byCount(plate, { count, grams, inches, ofPiece = 1 }) {
-    const portions =
-      count &&
-      !grams &&
-      (!inches || plate.dish?.pieces > 1) &&
-      plate.subject &&
-      portionsIn(plate, count);
+    const isMeasured = grams || (inches && !(plate.dish?.pieces > 1));
+    const portions = count && !isMeasured && portionsIn(plate, count);
     if (!portions || portions > MOST_PORTIONS) return false;
     scale(ownParts(plate), portions * ofPiece);
     return true;

@@ -19,6 +19,7 @@ export function createPortions(catalog, recipes, rules) {
     const measured = counted || [byWeight, byBird, byLength].some((by) => by(plate, amount));
     const main = proteinOf(plate.parts);
     if (main) scale([main], amount.main);
+    else if (plate.course === 'side') scale(ownParts(plate), amount.main);
     if (!measured) scale(plate.parts, amount.portion);
     if (!measured && amount.count > 1) {
       const { usual, growth } = rules.unknownPieces;

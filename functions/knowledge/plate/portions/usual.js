@@ -1,6 +1,6 @@
 import { isA } from '../../catalog/catalog.js';
 import { isBread } from '../../catalog/kinship.js';
-import { mentionsIn, ownPhrases, termsIn } from '../../line/line.js';
+import { ownPhrases, termsIn } from '../../line/line.js';
 import { endsUnread, isBare } from './telling.js';
 import { entryFor } from './weights.js';
 
@@ -8,14 +8,16 @@ const LIGHTEST_BASE = 120;
 
 /** Carbonara is of the family of pasta, and chicken in a pita of that of sandwiches. */
 function kcalOfFamily(plate, table) {
-  const { dish, lead, parts, line, course } = plate;
+  const { dish, lead, parts, namedFoods, course } = plate;
   if (endsUnread(plate)) return undefined;
   const isPasta = parts.some(({ food, grams }) => grams > LIGHTEST_BASE && isA(food, 'pasta'));
-  // "Raspberry", described as "Ice cream".
-  const [described] =
-    course === 'dessert' && (!dish || dish.key === course) ? mentionsIn(line.description) : [];
+  // A dessert of no dish, such as "Raspberry", may have "cone" or "ice cream" anywhere in its line.
+  const isOpen = course === 'dessert' && (!dish || dish.key === course);
+  const told = isOpen
+    ? namedFoods.findLast((food) => food.role !== 'fruit' && entryFor(table, food))
+    : undefined;
   return (
-    entryFor(table, described?.food) ||
+    entryFor(table, told) ||
     entryFor(table, dish ?? lead) ||
     (isPasta && table.pasta) ||
     (lead && isBread(lead) && table.sandwich)

@@ -1,0 +1,72 @@
+import { isAnyOf, isFood } from '../../catalog/catalog.js';
+import { gramsOf, isDish } from '../../catalog/kinship.js';
+import { entryFor, lastWord, ownParts, proteinOf } from './weights.js';
+
+const stemOf = ({ text = '' }) => lastWord(text).replace(/s$/, '');
+
+/** The end of "Boneless wings, 6 wings". */
+export const countsAgain = ({ count, terms }, subject) =>
+  count && stemOf(terms.at(-1)) === stemOf(subject.term);
+
+/** "Chicken stars" and "rib rack" are not so many chickens or ribs. */
+function isQualifier({ food, phrase, at, term }) {
+  const next = term.lang === 'en' && phrase.terms[at + 1];
+  if (!next) return false;
+  const { unknown, meaning } = next;
+  return (
+    unknown || isFood(meaning) || meaning?.piece || (meaning?.kind === 'filler' && !isDish(food))
+  );
+}
+
+/** The "bites" of "cheesecake bites", which are what a count counts. */
+export const cutOf = ({ subject }) =>
+  subject?.phrase.terms.slice(subject.at + 1).findLast(({ meaning }) => meaning?.piece)?.meaning;
+
+/** What one piece of a food weighs, and how much of a plate so many pieces are. */
+export function createPieces({ find }, { servingOf }, rules) {
+  function pieceOf(food) {
+    if (food.pieces) return servingOf(food) / food.pieces;
+    return isDish(food) ? undefined : entryFor(rules.pieces, food);
+  }
+
+  /** "Crab cake" is one of the recipe's "crab cakes", where a "crab cake dinner" is not. */
+  function isSingular(mention) {
+    const { food, term, phrase, at } = mention;
+    const next = phrase.terms[at + 1]?.meaning;
+    const isMeal = next?.withSides || next?.key === 'platter';
+    if (!pieceOf(food) || term.lang !== 'en' || isMeal || isQualifier(mention)) return false;
+    const word = lastWord(term.text);
+    const plurals = [`${word}s`, word.replace(/y$/, 'ies')].filter((form) => form !== word);
+    const soldSingly = isAnyOf(food, rules.soldSingly) && !word.endsWith('s');
+    const listedAsPlural =
+      !find(term.text) && find(`${term.text}s`) === food && Boolean(food.pieces);
+    return soldSingly || listedAsPlural || plurals.includes(lastWord(food.key));
+  }
+
+  /** How many cuts of meat, or bites of cake, a plate's own portion is. */
+  function cutsIn(plate) {
+    const { lead, parts, subject } = plate;
+    const cut = cutOf(plate);
+    const main = lead ? parts[0] : proteinOf(parts);
+    const grams = gramsOf(ownParts(plate));
+    const isOfMain = main?.grams > 0 && (lead || main.grams > grams / 2);
+    if (cut) return (isOfMain ? main.grams : grams) / cut.piece;
+    const isCounted = isOfMain && (lead || main.food.key.includes(stemOf(subject.term)));
+    return isCounted && main.grams / pieceOf(main.food);
+  }
+
+  /** How many portions so many pieces are, if we can tell. */
+  function portionsIn(plate, count) {
+    const { dish, lead, subject, course, ownCourse } = plate;
+    const cut = cutOf(plate);
+    // Three strips of fried chicken are not three of its pieces.
+    if (dish?.pieces && !(pieceOf(dish) > 2 * cut?.piece)) return count / dish.pieces;
+    if (subject?.phrase.field !== 'name' || (lead && !cut && isQualifier(subject)))
+      return undefined;
+    const cuts = cutsIn(plate);
+    if (cuts) return (count / cuts) ** (course === 'main' && count < cuts ? rules.fewCuts : 1);
+    return ownCourse && gramsOf(ownParts(plate)) <= rules.largestPiece ? count : undefined;
+  }
+
+  return { pieceOf, isSingular, portionsIn };
+}
