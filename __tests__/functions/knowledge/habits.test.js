@@ -24,6 +24,7 @@ describe('habits that the rest of a line rules out', () => {
     ['Pear salad :: fennel, radish, orange. May contain walnuts', 'treeNuts'],
     ['Grilled trout with salad', '!treeNuts ?egg'],
     ['Plain baked potato', '?dairy'],
+    ['Pesto chicken sandwich', '?egg'],
     ['Lentil stew', '?gluten !fish'],
     ['Ham croissant', '!treeNuts'],
     ['Croissant', '?treeNuts'],
@@ -37,6 +38,8 @@ describe('contact', () => {
     ['Cajun chicken', '!shellfish'],
     ['Cajun xyzzy', '?shellfish'],
     ['Xyzzy', '?gluten ?dairy ?egg ?soy ?sesame'],
+    ['Xyzzy chicken', '?sesame'],
+    ['Japanese xyzzy', '?shellfish'],
     ['Xyzzy steak', '?gluten ?egg ?soy !sesame'],
     ['Korean xyzzy steak', 'sesame'],
   ]);

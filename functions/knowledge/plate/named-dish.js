@@ -1,4 +1,4 @@
-import { isA, isAnyOf } from '../catalog/catalog.js';
+import { isAnyOf } from '../catalog/catalog.js';
 import { isDish, isDrink, isFlesh, isJustSauce } from '../catalog/kinship.js';
 import { headFirst, isHeadLast, subjectOf } from './subject.js';
 
@@ -9,7 +9,8 @@ export function createNamedDish({ restates, hasDough }, { vessels, carriers }) {
   function dishOfPhrase({ mentions }) {
     const ordered = headFirst(mentions);
     // "Curry sauce" is a sauce, "brownie ice cream" no brownie, and "margarita chicken" no drink.
-    if (isJustSauce(ordered[0].food) || isA(ordered[0].food, 'ice cream')) return undefined;
+    const [{ food: noun, term: word }] = ordered;
+    if (isJustSauce(noun) || word.text.endsWith('ice cream')) return undefined;
     const meaty = mentions.some(({ food }) => isFlesh(food));
     const [first, ...others] = ordered
       .filter(({ food, term }) => isDish(food) && !term.unsure && !(meaty && isDrink(food)))

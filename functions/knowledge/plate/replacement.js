@@ -70,7 +70,9 @@ export function createReplacement(
     if (!generic && main.standing === DEFINING) return undefined;
     if (chosen) return remove(main, plate);
     const another =
-      food.key === 'vegetable' || (generic && (isFlesh(food) || areStarches(food, main.food)));
+      food.key === 'vegetable' ||
+      (isDish(food) && qualifies(phrase) && Boolean(mainOf(food))) ||
+      (generic && (isFlesh(food) || areStarches(food, main.food)));
     return another ? demote(main) : unweigh(main);
   }
 

@@ -58,5 +58,12 @@
 # Sesame comes with a bun or a cuisine. Once we know what kind of dish it is, those speak for themselves.
 - when: [unread]
   unless: [dish, dessert, protein, starch, vegetable, sauce, continental]
-  always:
+  always: &bun
     sesame: sesame, in many dishes that we cannot read in full
+- when: [[unread, poultry], [unread, ground beef], [unread, roast beef]]
+  unless: [continental, british isles]
+  always: *bun
+- when: [[unread, japanese]]
+  unless: [dessert]
+  always:
+    shellfish: shrimp and crab, in many Japanese dishes that we cannot read in full

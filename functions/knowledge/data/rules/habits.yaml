@@ -82,6 +82,11 @@ habits:
   - { when: [[en, creamy]], unless: [dessert, drink, sauce, salad, with sauce], rare: [egg yolk] }
   # Only meat and fish are velveted.
   - { when: [[vegetable, side], tofu], unless: [with meat, with fish, with shellfish, with sauce, with dish], rare: [egg white] }
+  # A named sauce takes the place of the usual one.
+  - { of: [sandwich, burger, wrap], when: [with sauce], occasional: [mayonnaise] }
+  - { of: [sandwich], when: [with sauce], occasional: [butter] }
+  - { of: [burger], when: [british isles, continental], occasional: [butter] }
+  - { of: [tempura], when: [with vegetable], unless: [with protein, mixed], occasional: [shrimp] }
   # Cooks soak plain bread.
   - { of: [french toast, bread pudding, stuffing, summer pudding], rare: [sesame] }
   - { of: [croissant], when: [with protein, with cheese], rare: [almond] }
