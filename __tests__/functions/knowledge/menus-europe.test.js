@@ -93,6 +93,9 @@ describe('European and Latin American menus', () => {
     ]);
 
     for (const [line, understood] of [
+      ['cs: Na česneku pečená treska s rýží', 'full'],
+      ['de: In Butter gebratener Zander', 'full'],
+      ['pt: Minipastéis de queijo', 'full'],
       ['es: Aroz con pollo', 'full'],
       ['id: Ayam goreng pedasss', 'full'],
       ['ms: Add on tauhu', 'full'],

@@ -26,6 +26,8 @@ function createPieceReader({ key, script }, lang, rules, { index, grammar, loans
   const shortest = compounding || lang === 'en' ? SHORTEST_PIECE : SOLID_PIECE;
 
   function canBePiece({ meaning, lang: ofEntry }, text, form) {
+    // Every language puts "mini" before its words.
+    if (meaning.key === 'mini') return text === form && form.length >= SOLID_PIECE;
     if (ofEntry !== lang)
       return (
         ofEntry === 'en' && isFood(meaning) && text.length >= SOLID_PIECE && form.length >= shortest

@@ -113,7 +113,9 @@ export function createListedReader({ indexOf, grammar, loansOf }) {
   function isFalseBase({ form, lang }, { meaning, cost }, { script }) {
     if (!lang || meaning.kind !== 'dish' || cost >= COST.inflected) return false;
     const entries = indexOf(script).terms.get(form) ?? [];
-    return entries.some((entry) => entry.lang === lang && entry.meaning.kind === 'ingredient');
+    return entries.some(
+      (entry) => entry.lang === lang && (entry.meaning.kind === 'ingredient' || entry.meaning.noun),
+    );
   }
 
   /** A word's `forms`, and its `term` if one of them is listed. */

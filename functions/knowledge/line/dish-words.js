@@ -1,5 +1,6 @@
 import { isFood } from '../catalog/catalog.js';
 import { isAmong, isDish } from '../catalog/kinship.js';
+import { SCRIPTS } from '../languages.js';
 import { createTerm } from '../lexicon/term.js';
 
 const reread = (terms, word, meaning) =>
@@ -50,7 +51,7 @@ export function createDishWords({ find }, { standsFor, initials }) {
   function withShortNames(terms) {
     const word = terms.findLast(
       (term) =>
-        term.lang === 'en' &&
+        (term.lang === 'en' || !SCRIPTS.latin.includes(term.lang)) &&
         ruleByWord.has(term.text) &&
         fits(ruleByWord.get(term.text), term, terms),
     );

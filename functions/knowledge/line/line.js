@@ -9,9 +9,24 @@ import { markTitles } from './titles.js';
 
 const FIELDS = ['name', 'otherName', 'description', 'note', 'section'];
 
+const COOKING_FIRST = new Set(['de', 'nl', 'cs']);
+
 /** A description that says just "on request" speaks of the claim in the name. */
 const isOnlyAnOffer = (phrases) =>
   phrases.length === 1 && phrases[0].terms.every(({ meaning }) => meaning?.key === 'on request');
+
+/** "In Butter gebratener Zander" says how its food is cooked before it names it. */
+function withCookingLast(name) {
+  const [link, ...rest] = name;
+  if (!['with', 'in'].includes(link?.meaning?.key) || !COOKING_FIRST.has(link.lang)) return name;
+  const style = rest.findIndex(
+    ({ meaning }, i) => meaning?.kind === 'style' && !meaning.noun && isFood(rest[i - 1]?.meaning),
+  );
+  const named = rest.slice(style);
+  return style > 0 && named.some(({ meaning }) => isFood(meaning))
+    ? [...named, link, ...rest.slice(0, style)]
+    : name;
+}
 
 /** A name may open with "side of" or "add on", or continue its title: "With salmon", under "Pasta". */
 function withoutOpeningLink(name, section) {
@@ -55,7 +70,7 @@ export function createLineReader({ catalog, lexicon, rules }) {
     const { lang, texts, coded, terms } = readFields(item);
     const section = terms[FIELDS.indexOf('section')];
     const name = readDishWords(
-      completeName(withoutOpeningLink(terms[0], section), section, lang),
+      completeName(withoutOpeningLink(withCookingLast(terms[0]), section), section, lang),
       lang,
     );
     const line = { lang, coded, texts: {} };

@@ -123,40 +123,40 @@ words:
   drinks: napoje wina piwa alkohole drinki
   filler: >-
     aby akcent akompaniamencie aksamitny aromat aromatyczny aromatyzowany autentyczny autorski babci
-    babciny babuni bacy bałtycki bardzo bawarsku baza bazie belgijski bogaty bukiet butelka być
-    całość cały cena chłopski chłopsku chrupkość chwila ciemny cienki cienko codziennie codzienny
-    coś czas cząstki często część czyli danie dekoracja dekorowany delikatnie delikatny dla długo
-    dobry dobrze dodatek dojrzały dojrzewający domowemu domu doprawiony doskonały dostawa dowolny
-    drobno drobny drylowany duet dworski dzbanek dziadka dzień dziś ekologiczny ekstra esencja
-    esencjonalny filetowany filiżanka firmowy forma formowany gałka garnek garść gatunek gęsty
-    godzin gospodarstwo gospodarza gość gotowy góralski górski gratis gruby hit hodowli idealny
-    ilości inny intensywny jak jako jakość jasny jeden jedyny jesienny jest jeszcze już kamionce
-    karafka karczmy kaszubski kaszubsku kawałki każdy kieliszek kilka klasyczny klasyk kociołek
-    kolorowy kołderką kompozycja konsystencja koszyk kość krakowski krakowsku krążki kresowy kropla
-    krótko kruchy który kubek kucharz kuchni kuchnia kultowy kwiaty legendarny lekki lekko lepiony
-    leśny letni listki liście litewsku lokalny lubelski lwowsku łagodny ma macerowany mają mamy
-    mazurski miejsce mieszanka między miękki miks minut miseczka miska mistrza mix młody mocny może
-    myśliwski myśliwsku nadzienie najlepszy najwyższy naprawdę nasączony nasz nasza naturalny nazwa
-    niedzielny niepowtarzalny niezwykły nowoczesny nowość nowy nuta nutą obok obrany obsypany
-    obtoczony oczekiwania odrobina oferta ogniu ogród około okrągły opakowanie oprószony oryginalny
-    orzeźwiający osobno otulony owinięty ozdobiony pachnący patelnia pełen pełny pierwszy pierzynce
-    piękny plaster plasterki pochodzący podajemy podawany podgrzany podhalański podlaski
-    podstawowy pokrojony pokryty polany polecamy polski połączenie połączony ponad popularny porcja
-    posiekany posiłek posypany powoli poznański poznańsku pożywny prawdziwy produkt promocja
-    propozycja prosto prosty przekładany przepis przez przy przygotowany przygotowujemy
-    przygotowywany przykryty przyprawiony przyrządzony puszka puszysty pyszny razem receptura
-    regionalny regionu restauracja ręcznie rodzaj rodzinny rozdrobniony rozgrzewający rozmiar
-    roztopiony również różny różowy rumiany rzemieślniczy sam są schłodzony selekcja serwowany
-    serwujemy sezon sezonowy się skład składnik skomponowany skórą skóry skropiony słoik słupki
-    słynny smaczny smak smakowity sobie soczysty solidny sołtysa specjalny specjał sposób sprawdzony
-    spróbuj standardowy staropolski starty stary stół styl swój sycący szczypta szef szefa szklanka
-    szlachecki szlachetny śląski średni środku świąteczny świetny ta tak także talerz te ten to
-    towarzystwie tradycja tradycyjny treściwy trochę tutaj twój tydzień tylko typ typowy ubity
-    udekorowany ulubiony ułożony unikalny utarty uzupełniony używamy waga wariacja warstwa
-    warszawski warszawsku wasz według wewnątrz wiedeński wiedeńsku wiejski wiele wielkanocny wielki
-    wielkość wierzchu więcej wigilijny wiosenny wiórki własny wojskowy wolnego wolno wraz wszystko
-    wybiegu wybierz wyborny wyboru wybór wybrany wyjątkowy wykonany wykończony wykwintny wymieszany
-    wynos wyrazisty wyrób wyselekcjonowany wysoki wyśmienicie wyśmienity wytrawny wzbogacony za
-    zagrodowy zakopiański zakwasie zamów zamówienie zapach zawijany zawinięty zawsze zdrowy zestaw
-    ziemi zimowy złocisty złotnicki złoty zmiksowany znakomity zrobiony zwieńczony zwijany zwykły
-    żeliwnej żeliwny żydowsku
+    babciny babuni bacy bardzo bawarsku baza bazie bałtycki belgijski bogaty bukiet butelka być
+    całość cały cena chrupkość chwila chłopski chłopsku ciemny cienki cienko codziennie codzienny
+    coś czas cząstki część często czyli danie dekoracja dekorowany delikatnie delikatny dla dobry
+    dobrze dodatek dojrzały dojrzewający domowemu domu doprawiony doskonały dostawa dowolny drobno
+    drobny drylowany duet dworski dzbanek dziadka dzień dziś długo egzotyczny ekologiczny ekstra
+    esencja esencjonalny farmerski filetowany filiżanka firmowy forma formowany garnek garść gatunek
+    gazowany gałka gęsty gigant godzin góralski górski gość gospodarstwo gospodarza gotowy gratis
+    gruby hit hodowli idealny ilości inny intensywny jak jako jakość jasny jeden jedyny jesienny
+    jest jeszcze już kamionce karafka karczmy kaszubski kaszubsku kawałki każdy kieliszek kilka
+    klasyczny klasyk kociołek kolorowy kompozycja konsystencja kość koszyk kołderką krakowski
+    krakowsku krążki kresowy kropla krótko kruchy który kubek kucharz kuchni kuchnia kultowy kwiaty
+    legendarny lekki lekko lepiony leśny letni liście listki litewsku lokalny lubelski lwowsku ma
+    macerowany mają mamy mazurski między miejsce miękki mieszanka miks minut miseczka miska mistrza
+    mix mocny może myśliwski myśliwsku młody nadzienie najlepszy najwyższy naprawdę nasączony nasz
+    nasza naturalny nazwa niedzielny niegazowany niepowtarzalny niezwykły norweski nowoczesny nowość
+    nowy nuta nutą obok obrany obsypany obtoczony oczekiwania odrobina oferta ogniu ogród około
+    okrągły opakowanie oprószony oryginalny orzeźwiający osobno otulony owinięty ozdobiony pachnący
+    patelnia pełen pełny piękny pierwszy pierzynce plaster plasterki pochodzący podajemy podawany
+    podgrzany podhalański podlaski podstawowy pokrojony pokryty polany polecamy polski ponad
+    popularny porcja posiekany posiłek posypany powoli poznański poznańsku pożywny połączenie
+    połączony prawdziwy produkt promocja propozycja prosto prosty przekładany przepis przez przy
+    przygotowany przygotowujemy przygotowywany przykryty przyprawiony przyrządzony przysmak puszka
+    puszysty pyszny razem receptura ręcznie regionalny regionu restauracja rodzaj rodzinny również
+    rozdrobniony rozgrzewający rozmiar różny różowy roztopiony rumiany rzemieślniczy rzymski są sam
+    schłodzony selekcja serwowany serwujemy sezon sezonowy się skomponowany skórą skóry skropiony
+    skład składnik śląski smaczny smak smakowity sobie soczysty solidny sołtysa specjalny specjał
+    sposób sprawdzony spróbuj średni środku standardowy staropolski starty stary stół styl
+    świąteczny świetny swój sycący szczypta szef szefa szklanka szlachecki szlachetny słoik słupki
+    słynny ta tak także talerz te ten to towarzystwie tradycja tradycyjny treściwy trochę tutaj twój
+    tydzień tylko typ typowy ubity uczta udekorowany ulubiony unikalny utarty uzupełniony używamy
+    ułożony waga wariacja warstwa warszawski warszawsku wasz według wewnątrz więcej wiedeński
+    wiedeńsku wiejski wiele wielkanocny wielki wielkość wierzchu wigilijny wiórki wiosenny wojskowy
+    wolnego wolno wraz wszystko wybiegu wybierz wybór wyborny wyboru wybrany wyjątkowy wykonany
+    wykończony wykwintny wymieszany wynos wypas wyrazisty wyrób wyselekcjonowany wyśmienicie
+    wyśmienity wysoki wytrawny wzbogacony własny za zagrodowy zakopiański zakwasie zamów zamówienie
+    zapach zawijany zawinięty zawsze zdrowy żeliwnej żeliwny zestaw ziemi zimowy zmiksowany
+    znakomity zrobiony zwieńczony zwijany zwykły żydowsku złocisty złotnicki złoty łagodny
