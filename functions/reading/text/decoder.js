@@ -25,19 +25,59 @@ function optionsIn(frame) {
 }
 
 /** A reading is its last letter and the reading before it, so that the beam shares what it has in common. */
-function extend(reading, letter, familiarity) {
-  if (!reading.next.has(letter)) {
-    const state = familiarity.after(reading.state, letter);
-    reading.next.set(letter, {
-      letter,
-      before: reading,
-      next: new Map(),
-      state,
-      strongest: 0,
-      frame: 0,
-    });
+const readingOf = (letter, before, state) => ({ letter, before, state, strongest: 0, frame: 0 });
+
+/** The probability that a reading ends in a blank (`closed`) or in its last letter (`open`). */
+const pathOf = (reading, closed, open) => ({ reading, closed, open, score: 0 });
+
+/** Whatever follows will gain two such readings the same, so the lesser can never overtake the other. */
+const endAlike = ({ reading: a }, { reading: b }) =>
+  a.frame === b.frame &&
+  a.letter === b.letter &&
+  a.state.recent === b.state.recent &&
+  a.state.word === b.state.word;
+
+function bestOf(paths) {
+  for (const path of paths)
+    path.score = Math.log(path.closed + path.open) + path.reading.state.bonus;
+  const least = Math.max(...paths.map(({ score }) => score)) - MARGIN;
+  const beam = [];
+  for (const path of paths.filter(({ score }) => score >= least).sort((a, b) => b.score - a.score))
+    if (beam.length < BEAM && !beam.some((better) => endAlike(better, path))) beam.push(path);
+  return beam;
+}
+
+/** The beam one frame on. */
+function advance(beam, options, frame, familiarity) {
+  const chanceOf = (wanted) => options.find(([letter]) => letter === wanted)?.[1] ?? 0;
+  const blank = chanceOf(BLANK);
+  const kept = beam.map(({ reading, closed, open }) =>
+    pathOf(reading, (closed + open) * blank, open && open * chanceOf(reading.letter)),
+  );
+  const added = [];
+  const pathTo = (before, letter) => {
+    const known = kept.find(
+      ({ reading }) => reading.before === before && reading.letter === letter,
+    );
+    if (known) return known;
+    added.push(pathOf(readingOf(letter, before, familiarity.after(before.state, letter)), 0, 0));
+    return added.at(-1);
+  };
+  const hopeless = beam[0].score + Math.log(options[0][1]) - MARGIN;
+  for (const [letter, chance] of options) {
+    if (letter === BLANK) continue;
+    for (const { reading, closed, open } of beam) {
+      const parted = closed + open * (letter === reading.letter ? UNPARTED : 1);
+      const mass = parted * chance * (letter === ' ' ? SPACE_BIAS : 1);
+      if (Math.log(mass) + reading.state.bonus < hopeless) continue;
+      const longer = pathTo(reading, letter);
+      longer.open += mass;
+      if (mass <= longer.reading.strongest) continue;
+      longer.reading.strongest = mass;
+      longer.reading.frame = frame;
+    }
   }
-  return reading.next.get(letter);
+  return bestOf(kept.concat(added));
 }
 
 /**
@@ -45,43 +85,12 @@ function extend(reading, letter, familiarity) {
  * letters leave room for doubt.
  */
 function search(lattice, familiarity) {
-  const start = { letter: BLANK, next: new Map(), state: OPENING };
-  // For each reading, the probability that it ends in a blank (`closed`) or in its last letter (`open`).
-  let beam = [{ reading: start, closed: 1, open: 0 }];
-
+  const start = readingOf(BLANK, null, OPENING);
+  let beam = [pathOf(start, 1, 0)];
   lattice.forEach((options, frame) => {
-    if (options.get(BLANK) >= PAPER) {
+    if (options.get(BLANK) >= PAPER)
       for (const path of beam) [path.closed, path.open] = [path.closed + path.open, 0];
-      return;
-    }
-    const paths = new Map();
-    const pathTo = (reading) => {
-      if (!paths.has(reading)) paths.set(reading, { reading, closed: 0, open: 0 });
-      return paths.get(reading);
-    };
-    for (const [letter, chance] of optionsIn(options)) {
-      for (const { reading, closed, open } of beam) {
-        if (letter === BLANK) {
-          pathTo(reading).closed += (closed + open) * chance;
-          continue;
-        }
-        const repeated = letter === reading.letter;
-        if (repeated) pathTo(reading).open += open * chance;
-        const mass =
-          (closed + open * (repeated ? UNPARTED : 1)) * chance * (letter === ' ' ? SPACE_BIAS : 1);
-        if (!mass) continue;
-        const longer = extend(reading, letter, familiarity);
-        pathTo(longer).open += mass;
-        if (mass > longer.strongest) Object.assign(longer, { strongest: mass, frame });
-      }
-    }
-    beam = [...paths.values()];
-    for (const path of beam)
-      path.score = Math.log(path.closed + path.open) + path.reading.state.bonus;
-    beam.sort((a, b) => b.score - a.score);
-    beam = beam.filter(
-      ({ score }, rank) => rank === 0 || (rank < BEAM && score > beam[0].score - MARGIN),
-    );
+    else beam = advance(beam, optionsIn(options), frame, familiarity);
   });
 
   const final = ({ score, reading: { state } }) =>
