@@ -39,42 +39,43 @@ async function stock() {
   return { scan: (file) => timed(() => ocr.detect(file)) };
 }
 
-/** Runs the two stock networks on blank input as large as the photo and each of its lines. */
+/** Runs our two networks on blank input as large as the photo and each of its lines, shared evenly among the cores. */
 async function inference() {
   const { default: ort } = await import('onnxruntime-node');
   const { decodePhoto } = await import('../../functions/reading/photo.js');
   const { CROP_HEIGHT } = await import('../../functions/reading/text/crop.js');
   const { createTextReader } = await import('../../functions/reading/text/index.js');
-  const { onGrid } = await import('../../functions/reading/text/models/grid.js');
+  const { onGrid } = await import('../../functions/reading/text/detector.js');
   const { detectorModel, recogniserModel } =
     await import('../../functions/reading/text/models/stock.js');
   const { openSession } = await import('../../functions/reading/text/models/session.js');
   const { THREADS } = await import('../../functions/reading/text/pools.js');
   const { detectorScale } = await import('../../functions/reading/text/survey.js');
   const reader = await createTextReader({ vocabulary: { words: () => new Map() } });
-  const detector = await openSession(detectorModel(), THREADS);
+  const detector = await openSession(detectorModel());
   const recogniser = await openSession(recogniserModel());
-  const run = (session, width, height) => {
-    const x = new ort.Tensor(new Float32Array(3 * width * height), [1, 3, height, width]);
-    return timed(() => session.run({ x }));
+  const detect = (width, height) => {
+    const bytes = new ort.Tensor(new Uint8Array(3 * width * height), [1, height, width, 3]);
+    return timed(() => detector.run({ bytes }));
+  };
+  const recognise = (width) => {
+    const x = new ort.Tensor(new Float32Array(3 * width * CROP_HEIGHT), [1, 3, CROP_HEIGHT, width]);
+    return timed(() => recogniser.run({ x }, ['features']));
   };
   return {
     async scan(file) {
       const photo = await decodePhoto(readFileSync(file));
       const { lines } = await reader.read(photo);
-      let time = await run(
-        detector,
+      let time = await detect(
         ...[photo.width, photo.height].map((side) => onGrid(side / detectorScale(photo))),
       );
       for (const { quad } of lines) {
         const [length, height] = [quad[1], quad[3]].map(([x, y]) =>
           Math.hypot((x - quad[0][0]) * photo.width, (y - quad[0][1]) * photo.height),
         );
-        time +=
-          (await run(recogniser, Math.round((CROP_HEIGHT * length) / height), CROP_HEIGHT)) /
-          THREADS;
+        time += await recognise(Math.round((CROP_HEIGHT * length) / height));
       }
-      return time;
+      return time / THREADS;
     },
     close: reader.close,
   };

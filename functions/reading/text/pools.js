@@ -19,7 +19,8 @@ export function startPool() {
     resourceLimits,
   });
   return {
-    markText: (image) => workers.run(image, { name: 'markText' }),
+    markText: (image) =>
+      workers.run(image, { name: 'markText', transferList: [image.data.buffer] }),
     examine: (task) => workers.run(task),
     // Ending a thread in the middle of inference would take the process down, so tasks finish first.
     close: () => workers.close(),

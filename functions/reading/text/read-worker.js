@@ -6,7 +6,6 @@ import { CROP_HEIGHT, cropStrip } from './crop.js';
 import { measurePrint } from './ink.js';
 import { latticeOf, resolveDeferrals } from './lattice.js';
 import { BLANK, STOCK_LETTERS } from './letters.js';
-import { onGrid } from './models/grid.js';
 import { openSession } from './models/session.js';
 import { createHeadChooser } from './routing.js';
 
@@ -15,9 +14,6 @@ import { createHeadChooser } from './routing.js';
 const SURELY = 0.85;
 /** A page needs two or three heads, and every thread holds its own copy of each. */
 const OPEN_HEADS = 3;
-/** How the detector's training photos were levelled. */
-const MEANS = [124, 116, 104];
-const DEVIATION = 58;
 const WEIGHTS = new URL('../weights/', import.meta.url);
 
 async function openHead(name) {
@@ -73,26 +69,8 @@ export default async function examine({ photo, strip, stretch, asColumn, page, h
   return { votes, squares, stock, lattices, places, print: measurePrint(crop) };
 }
 
-/** Blue, green and red planes, with the last row and column repeated past the image's edge. */
-function planesOf(image) {
-  const [width, height] = [onGrid(image.width), onGrid(image.height)];
-  const data = new Float32Array(3 * width * height);
-  for (let c = 0; c < 3; c++) {
-    for (let y = 0; y < height; y++)
-      fillRow(data, (c * height + y) * width, width, image, Math.min(y, image.height - 1), c);
-  }
-  return new ort.Tensor(data, [1, 3, height, width]);
-}
-
-function fillRow(data, at, padded, { data: pixels, width }, y, c) {
-  const mean = MEANS[c];
-  for (let x = 0, from = 3 * width * y + 2 - c; x < width; x++, from += 3)
-    data[at + x] = (pixels[from] - mean) * (1 / DEVIATION);
-  data.fill(data[at + width - 1], at + width, at + padded);
-}
-
-/** Each pixel's probability of lying in the core of a line. */
-export async function markText(image) {
-  const [map] = Object.values(await detector.run({ x: planesOf(image) }));
-  return Piscina.move(map.data);
+/** The detector's map of an image. */
+export async function markText({ data, width, height }) {
+  const { answer } = await detector.run({ bytes: new ort.Tensor(data, [1, height, width, 3]) });
+  return Piscina.move(answer.data);
 }

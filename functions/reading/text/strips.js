@@ -3,8 +3,9 @@
  * it runs at, its `length` and `height`, and `curve`, the bend of its centre line on a curled page.
  */
 
-const TEXT_LEVEL = 0.3;
-const MIN_SCORE = 0.5;
+/** The detector's map runs from 0 to 255. */
+const TEXT_LEVEL = 75;
+const MIN_SCORE = 127;
 const MIN_PIXELS = 10;
 /** The detector marks the core of a line; the line reaches this many times area / perimeter further. */
 const GROWTH = 1.6;

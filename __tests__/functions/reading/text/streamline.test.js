@@ -7,7 +7,7 @@ import { SPECIMENS, drawPage, linesOf } from '../../../../dev/reading/specimens.
 import { sum } from '../../../../functions/reading/numbers.js';
 import { Graph } from '../../../../functions/reading/text/models/graph.js';
 import { openSession } from '../../../../functions/reading/text/models/session.js';
-import { recogniserModel } from '../../../../functions/reading/text/models/stock.js';
+import { detectorModel, recogniserModel } from '../../../../functions/reading/text/models/stock.js';
 import { streamline } from '../../../../functions/reading/text/models/streamline.js';
 
 const page = drawPage(linesOf(SPECIMENS.english, 1), { pitch: 32 });
@@ -46,4 +46,20 @@ it("the one-byte recogniser gives nearly the published one's probabilities", asy
   const moved = expected.map((chance, i) => Math.max(0, chance - actual[i]));
   assert.ok(moved.every((chance) => chance < 0.2));
   assert.ok(sum(moved) < 0.05 * sum(expected));
+});
+
+it("the detector, with its pyramid shrunk, gives the published one's map in bytes", async () => {
+  const lines = linesOf(SPECIMENS.english, 3).map((line) => ({ ...line, colour: '#c30' }));
+  const { data, width, height } = drawPage(lines, { pitch: 32 });
+  const planes = Float32Array.from(data, (_, i) => {
+    const plane = Math.floor(i / (width * height));
+    return (data[3 * (i % (width * height)) + 2 - plane] - [124, 116, 104][plane]) / 58;
+  });
+  const published = await openSession(readFileSync(models.detectionPath));
+  const x = new ort.Tensor(planes, [1, 3, height, width]);
+  const [expected] = Object.values(await published.run({ x }));
+  const bytes = new ort.Tensor(new Uint8Array(data), [1, height, width, 3]);
+  const { answer } = await (await openSession(detectorModel())).run({ bytes });
+  assert.ok(answer.data.some((level) => level > 100 && level < 200));
+  assert.ok(expected.data.every((chance, i) => Math.abs(255 * chance - answer.data[i]) < 1.1));
 });

@@ -2,7 +2,8 @@ import onnxProto from 'onnx-proto';
 
 const { AttributeProto, ModelProto, TensorProto } = onnxProto.onnx;
 export const { FLOAT } = TensorProto.DataType;
-const { INT8 } = TensorProto.DataType;
+const { INT8, INT64, UINT8 } = TensorProto.DataType;
+const INTEGERS = { Int8Array: INT8, BigInt64Array: INT64 };
 const TYPES = AttributeProto.AttributeType;
 
 function attributeOf([name, value]) {
@@ -12,7 +13,7 @@ function attributeOf([name, value]) {
     : { name, type: TYPES.FLOAT, f: value };
 }
 
-const floatValue = (name) => ({ name, type: { tensorType: { elemType: FLOAT } } });
+const valueOf = (name, elemType = FLOAT) => ({ name, type: { tensorType: { elemType } } });
 
 /** An ONNX model that can be edited. Values are referred to by their names. */
 export class Graph {
@@ -42,12 +43,20 @@ export class Graph {
   }
 
   set outputs(names) {
-    this.#model.graph.output = names.map(floatValue);
+    this.#model.graph.output = names.map((name) => valueOf(name));
   }
 
   input(name) {
-    this.#model.graph.input.push(floatValue(name));
+    this.#model.graph.input.push(valueOf(name));
     return name;
+  }
+
+  /** Makes a model take and give bytes: `before` leads from them to its input, and `after` from its output. */
+  wrapInBytes(before, after) {
+    const { graph } = this.#model;
+    this.add('Identity', [before('bytes')], {}, graph.input[0].name);
+    const answer = this.add('Cast', [after(this.outputs[0])], { to: UINT8 }, 'answer');
+    [graph.input, graph.output] = [[valueOf('bytes', UINT8)], [valueOf(answer, UINT8)]];
   }
 
   /** The nodes that the outputs depend on, in the order that they run. */
@@ -65,6 +74,10 @@ export class Graph {
 
   maker(name) {
     return this.#makers.get(name);
+  }
+
+  inputsOf(name) {
+    return this.maker(name).input;
   }
 
   dimsOf(name) {
@@ -86,14 +99,18 @@ export class Graph {
 
   constant(values, dims = [values.length]) {
     const name = `constant${this.#names++}`;
-    const small = values instanceof Int8Array;
-    const { buffer } = small ? values.slice() : new Float32Array(values);
+    const integers = INTEGERS[values.constructor.name];
+    const { buffer } = integers ? values.slice() : new Float32Array(values);
     this.#constants.set(name, {
       dims,
-      dataType: small ? INT8 : FLOAT,
+      dataType: integers ?? FLOAT,
       rawData: new Uint8Array(buffer),
     });
     return name;
+  }
+
+  indices(...values) {
+    return this.constant(BigInt64Array.from(values, BigInt));
   }
 
   /**
