@@ -23,29 +23,13 @@ regions:
 # English words that an American menu would not use. Australia and New Zealand cook alike.
 dialects:
   british isles:
-    [aubergine, courgette, courgettes, beetroot, rocket, sweetcorn, mangetout, swede, coriander, prawn, prawns, gammon, rump, mince, rasher, rashers, goujons, bangers, jacket, mash, butty, bap, toastie, crisps, chilli, yoghurt, pitta, houmous, lasagne, wholemeal, savoury, flavour, veg]
+    [aubergine, courgette, courgettes, beetroot, rocket, sweetcorn, mangetout, swede, prawn, prawns, gammon, rump, mince, rasher, rashers, goujons, bangers, jacket, mash, butty, bap, toastie, crisps, chilli, yoghurt, pitta, houmous, lasagne, wholemeal, savoury, flavour]
 
 # These cuisines' recipes list such an allergen wherever it occurs, so the cuisine itself warns of
 # it only on a line that was not fully understood.
 toldByRecipes: { korean: [shellfish], cajun: [shellfish] }
 
 habits:
-  # Korean cooks season fried rice and mapo tofu with oyster sauce.
-  - { of: [fried rice, kimchi fried rice, mapo tofu, korean curry rice], when: [ko], usual: [oyster sauce] }
-
-  # On the continent, cheese comes at the table, and a named sauce is the only one.
-  - { of: [spaghetti bolognese, minestrone, pasta dish, bowl], when: [continental], unless: [it], occasional: [parmesan, cheese] }
-  - { of: [gnocchi, tortellini, ravioli], when: [with sauce], occasional: [butter, cream] }
-  - { of: [gnocchi], when: [continental], unless: [it], occasional: [butter, parmesan] }
-  - { of: [falafel], when: [[continental, with sauce]], occasional: [tahini sauce] }
-  - { of: [gyros, veggie patty], when: [continental], occasional: [soy protein] }
-  - { of: [dal, pilaf, polenta, baked potato, steamed vegetables, gravy, poultry gravy], when: [de], occasional: [ghee, butter] }
-  # Northern kitchens bind mince and patties with egg and stale bread.
-  - { of: [falafel], when: [de, nl, sv], usual: [wheat flour] }
-  - { of: [veggie patty, kofta, cabbage rolls, stuffed peppers], when: [de], usual: [egg, breadcrumbs] }
-  - { of: [bread, baguette, veggie patty], when: [continental], unless: [el, tr], rare: [sesame, walnut] }
-  - { of: [gravy, demi-glace, red wine sauce], when: [continental], unless: [sv], rare: [soy sauce] }
-  - { of: [rice pudding], when: [de], rare: [almond, egg yolk, wheat flour] }
   # Soy is in much of what American kitchens buy in, and recipes list these foods for that reason.
   # Korean kitchens fry in soybean oil, and European ones in rapeseed or sunflower oil.
   - when: [ko]
@@ -68,11 +52,13 @@ habits:
   - { of: [salad], when: [spelled out], rare: [walnut, cheese] }
   - { of: [salad, side salad, bowl], when: [with vinaigrette, with balsamic vinaigrette, with fruit vinaigrette], rare: [egg yolk, yogurt] }
 
+  # Fish sauce belongs to the curries of Southeast Asia, and yogurt to those of India.
   - { of: [curry], when: [south asia, continental, british isles, caribbean, jamaican], unless: [southeast asia, asian, with coconut milk, with lemongrass], rare: [fish sauce] }
   - { of: [curry], unless: [south asia], occasional: [yogurt] }
   - { of: [curry], when: [with coconut milk, with coconut], occasional: [yogurt] }
   # Flour goes into a stew with the meat that is browned in it.
   - { of: [stew], when: [with legume, with vegetable, with fish, with shellfish, with tofu], unless: [with meat], occasional: [wheat flour] }
+  # Butter and cheese go on red meat and on hearty bowls.
   - { of: [steak], when: [continental, with tofu, with pork, with fish], occasional: [butter] }
   - { when: [plain], of: [baked potato, burger, hot dog], occasional: [butter, mayonnaise], rare: [sour cream, cheddar, margarine] }
   - { of: [bowl], unless: [with meat, with egg, with bean], occasional: [cheese] }
@@ -93,7 +79,7 @@ habits:
   # The green sauce of tomatillos has no anchovy.
   - { of: [salsa verde], when: [mexican, tex-mex, taco, burrito, enchiladas, quesadilla], rare: [anchovy] }
 
-  # How kitchens in English-speaking countries make other people's dishes.
+  # How kitchens in English-speaking countries make these dishes.
   - { of: [taco, enchiladas], when: [en], unless: [with corn tortilla, with taco shell, mexican], usual: [flour tortilla] }
   - { of: [eggplant parmesan], when: [en], usual: [egg, breadcrumbs] }
   - { of: [dumpling, fried rice, miso glaze, pad thai sauce], when: [en], unless: [dessert, with fruit, continental], usual: [soy sauce, sesame oil, sesame] }
@@ -106,3 +92,20 @@ habits:
   - { of: [fried chicken wings], when: [en], unless: [grilled, smoked, baked], usual: [wheat flour] }
   - { of: [stuffing], when: [en], usual: [egg] }
   - { of: [ice cream], when: [en], occasional: [egg yolk] }
+
+  # Korean cooks season fried rice and mapo tofu with oyster sauce.
+  - { of: [fried rice, kimchi fried rice, mapo tofu, korean curry rice], when: [ko], usual: [oyster sauce] }
+
+  # On the continent, cheese comes at the table, and a named sauce is the only one.
+  - { of: [spaghetti bolognese, minestrone, pasta dish, bowl], when: [continental], unless: [it], occasional: [parmesan, cheese] }
+  - { of: [gnocchi, tortellini, ravioli], when: [with sauce], occasional: [butter, cream] }
+  - { of: [gnocchi], when: [continental], unless: [it], occasional: [butter, parmesan] }
+  - { of: [falafel], when: [[continental, with sauce]], occasional: [tahini sauce] }
+  - { of: [gyros, veggie patty], when: [continental], occasional: [soy protein] }
+  - { of: [dal, pilaf, polenta, baked potato, steamed vegetables, gravy, poultry gravy], when: [de], occasional: [ghee, butter] }
+  # Northern kitchens bind mince and patties with egg and stale bread.
+  - { of: [falafel], when: [de, nl, sv], usual: [wheat flour] }
+  - { of: [veggie patty, kofta, cabbage rolls, stuffed peppers], when: [de], usual: [egg, breadcrumbs] }
+  - { of: [bread, baguette, veggie patty], when: [continental], unless: [el, tr], rare: [sesame, walnut] }
+  - { of: [gravy, demi-glace, red wine sauce], when: [continental], unless: [sv], rare: [soy sauce] }
+  - { of: [rice pudding], when: [de], rare: [almond, egg yolk, wheat flour] }
