@@ -729,7 +729,7 @@ dishes:
     like: cream soup
     defining: chicken 45
     usual: chicken stock 230, vegetable stock 0
-    names: { en: cream of chicken, es: crema de pollo | crema de ave }
+    names: { en: cream of chicken, es: crema de pollo | crema de ave, nl: koninginnesoep | koninginnensoep }
 
   caesar salad:
     course: salad

@@ -124,7 +124,7 @@ dishes:
     english: broth with pancake strips
     defining: beef stock 280, crepe batter 55
     usual: chives 2
-    names: { de: flädlesuppe | pfannkuchensuppe, cs: celestýnské nudle | fritátové nudle | fritátovými nudlemi }
+    names: { de: flädlesuppe | pfannkuchensuppe | fritatten, cs: celestýnské nudle | fritátové nudle | fritátovými nudlemi }
 
   grießnockerlsuppe:
     course: soup
@@ -294,3 +294,19 @@ dishes:
     defining: chocolate 25, egg 40
     usual: almond 20, breadcrumbs 14, butter 18, sugar 20, chocolate sauce 35, whipped cream 30
     names: { de: mohr im hemd | schokoladenhupf }
+
+  grenadiermarsch:
+    course: main
+    method: pan-fried
+    english: Fried potatoes and pasta with sausage
+    defining: potato 170, egg pasta 150
+    usual: bologna 70, bacon 20, onion 45, lard 14, salt 2
+    occasional: egg, bread dumplings
+
+  steirisches wurzelfleisch:
+    course: main
+    method: boiled
+    english: Pork boiled with root vegetables, with horseradish
+    defining: pork shoulder 190, root vegetable 130
+    usual: potato 170, horseradish 10, vegetable stock 90, vinegar 8, salt 2
+    names: { de: wurzelfleisch | krenfleisch }

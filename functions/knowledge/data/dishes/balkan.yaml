@@ -48,7 +48,7 @@ dishes:
     method: stewed
     defining: rice 145
     usual: bell pepper 32, tomato 36, pea 16, ajvar 14, vegetable oil 7, salt 1.5
-    names: { en: djuvec, de: djuvecreis | tomatenreis }
+    names: { en: djuvec, de: djuvecreis | tomatenreis | djuwetschreis }
 
   prebranac:
     course: main

@@ -68,7 +68,7 @@ dishes:
     defining: tomato 160, shrimp 70
     usual: mayonnaise 28
     occasional: egg
-    names: { nl: tomaat garnaal }
+    names: { nl: tomaat garnaal, fr: tomate aux crevettes }
 
   paling in 't groen:
     course: main

@@ -195,7 +195,7 @@ dishes:
     english: tripe and bean stew
     defining: tripe 160, white bean 140
     usual: kielbasa 40, sofrito 55, rice 130
-    names: { pt: tripas à moda do porto | mocotó }
+    names: { pt: tripas à moda do porto | mocotó | panelada }
 
   moqueca:
     course: main
@@ -318,7 +318,7 @@ dishes:
     defining: wheat flour 52
     usual: water 22, vegetable oil 22, mozzarella 28, cachaça 1, salt 0.5
     occasional: egg, lard
-    names: { pt: pastel | pastéis | pastel de feira | pastelzinho | pastelão | pastel de vento | pasteizinhos }
+    names: { pt: pastel | pastéis | pastel de feira | pastelzinho | pastelão | pastel de vento | pasteizinhos | almofadinha }
 
   empada:
     course: snack
@@ -337,6 +337,7 @@ dishes:
     english: fried cheese balls
     defining: mozzarella 52, wheat flour 32
     usual: breading 20, milk 36, vegetable oil 15
+    names: { pt: bola de queijo }
 
   salgadinhos:
     course: snack
@@ -1154,3 +1155,10 @@ dishes:
   biscoito de queijo:
     like: pão de queijo
     english: Cassava and cheese biscuits
+
+  natas do céu:
+    course: dessert
+    english: Layers of cream, biscuit and egg yolk custard
+    defining: whipped cream 70, graham cracker 20, egg yolk 18
+    usual: egg white 16, sugar 26
+    names: { pt: natas do céu }

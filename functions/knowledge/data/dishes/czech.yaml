@@ -248,6 +248,7 @@ dishes:
     english: frankfurter soup
     defining: frankfurter 45
     usual: potato 65, beef stock 200, cream 22, wheat flour 9, paprika 2, butter 7
+    names: { cs: frankfurtská s párkem }
 
   hovězí vývar s nudlemi:
     course: soup

@@ -150,7 +150,7 @@ dishes:
     defining: beef chuck 175, onion 125
     usual: beef stock 100, butter 17, wheat flour 10, vinegar 9, salt 1
     occasional: gingerbread
-    names: { nl: draadjesvlees | zuurvlees }
+    names: { nl: draadjesvlees | zuurvlees | zoervleisj }
 
   erwtensoep:
     course: soup

@@ -282,7 +282,7 @@ dishes:
     defining: puff pastry 60
     usual: chicken 115, mushroom 50, cream sauce 140
     occasional: meatball mix, sweetbread
-    names: { es: volován, fr: bouchée à la reine, de: königinpastete, nl: koninginnenhapje | pasteitje }
+    names: { es: volován, fr: bouchée à la reine | bouchée au | bouchée aux | bouchée feuilletée, de: königinpastete, nl: koninginnenhapje | pasteitje }
 
   coq au vin:
     course: main
@@ -715,7 +715,7 @@ dishes:
     method: baked
     defining: choux pastry 34, pastry cream 58
     occasional: almond
-    names: { fr: chou à la crème | chouquette | religieuse, de: windbeutel, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento, sv: petit-chou }
+    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux, de: windbeutel, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento, sv: petit-chou }
 
   éclair:
     course: dessert
@@ -745,7 +745,7 @@ dishes:
     defining: puff pastry 55, pastry cream 85
     usual: icing 14
     occasional: almond
-    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce, pl: kremówka | napoleonka, cs: kremrole, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ, ko: 밀푀유, bg: милфьой | милфей }
+    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ, ko: 밀푀유, bg: милфьой | милфей }
 
   opera cake:
     course: dessert

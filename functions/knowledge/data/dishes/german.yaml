@@ -9,7 +9,7 @@ dishes:
     generic: true
     usual: pork loin 170, breading 62, vegetable oil 32, lemon 14, salt 0.5
     occasional: butter
-    names: { en: schnitty, de: schnitzel wiener art | paniertes schnitzel, pl: sznycel, cs: řízek | řízeček | řízky | rezeň, ru: шницель | ромштекс, uk: шніцель, bg: шницел, el: σνίτσελ, tr: şnitzel | şinitzel | şinitsel, ar: شنيتزل | اسكالوب | سكالوب, he: שניצל, ja: シュニッツェル, ko: 슈니첼, th: ชนิทเซล, zh: 维也纳炸肉排, es: escalope vienés }
+    names: { en: schnitty, de: schnitzel wiener art | paniertes schnitzel | surschnitzel, pl: sznycel, cs: řízek | řízeček | řízky | rezeň, ru: шницель | ромштекс, uk: шніцель, bg: шницел, el: σνίτσελ, tr: şnitzel | şinitzel | şinitsel, ar: شنيتزل | اسكالوب | سكالوب, he: שניצל, ja: シュニッツェル, ko: 슈니첼, th: ชนิทเซล, zh: 维也纳炸肉排, es: escalope vienés }
 
   jägerschnitzel:
     like: schnitzel
@@ -289,7 +289,7 @@ dishes:
     method: boiled
     defining: potato 195
     usual: butter 9, parsley 2
-    names: { en: buttered potatoes, fr: pommes vapeur, de: petersilienkartoffeln | butterkartoffeln, sv: dillpotatis, pl: ziemniaki z koperkiem, cs: vařené brambory }
+    names: { en: buttered potatoes, fr: pommes vapeur, de: petersilienkartoffeln | butterkartoffeln | petersilerdäpfel | petersilkartoffeln, sv: dillpotatis, pl: ziemniaki z koperkiem, cs: vařené brambory }
 
   pellkartoffeln mit quark:
     course: main
@@ -614,6 +614,7 @@ dishes:
     english: roast cured pork
     defining: smoked pork 200
     usual: gravy 80, sauerkraut 130
+    names: { de: surfleisch }
 
   hirschgulasch:
     course: main
@@ -832,7 +833,7 @@ dishes:
   cheese medallions:
     like: vegetable medallions
     defining: cheese 32
-    names: { de: käse-medaillon | käsetaler | käse-bratling }
+    names: { de: käse-medaillon | käsetaler | käse-bratling | käsekrusteln | käsekrustl }
 
   carrot sticks in crumbs:
     like: vegetable medallions
@@ -1207,7 +1208,7 @@ dishes:
     english: pizza swirl
     defining: pizza dough 80
     usual: tomato sauce 22, cheese 25, ham 15
-    names: { de: pizzaschnecken | pizzazunge | pizzastange | pizzatasche }
+    names: { de: pizzaschnecken | pizzazunge | pizzastange | pizzatasche, it: girella | girelle }
 
   schwarzwaldbecher:
     course: dessert

@@ -161,7 +161,7 @@ dishes:
     english: Greek beef patty
     usual: ground beef 200, breadcrumbs 18, egg 18, onion 30, olive oil 11
     occasional: feta, milk
-    names: { el: μπιφτέκι | μπιφτέκια, cs: bifteki }
+    names: { el: μπιφτέκι | μπιφτέκια, cs: bifteki, bg: бифтеки }
 
   gigantes:
     course: starter

@@ -125,7 +125,7 @@ dishes:
     generic: true
     usual: sirloin 230, butter 12, vegetable oil 8, black pepper 1
     occasional: soybean oil
-    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck, it: bistecca, de: steak, pt: bife | paillard, nl: biefstuk, pl: stek | befsztyk, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα, tr: biftek, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: bistik | steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
+    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard, nl: biefstuk, pl: stek | befsztyk, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα, tr: biftek, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: bistik | steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
 
   omelette:
     course: main
@@ -197,7 +197,7 @@ dishes:
     generic: true
     usual: pork loin 160, breading 45, vegetable oil 22, salt 0.5
     occasional: butter
-    names: { en: escalope, es: escalope, fr: escalope, it: cotoletta, de: schnitzelchen, pt: escalope | panado, nl: kotelet, sv: kotlett, pl: kotlet | kotleciki | kotlecik, cs: plátek masa, ru: отбивная, uk: відбивна, bg: котлет, el: κοτολέτα, tr: kotlet, ar: إسكالوب, he: קציצה מצופה, hi: कटलेट, th: คัตเล็ต, vi: thịt tẩm bột, id: kotelet, ms: kutlet, zh: 吉列, ja: カツレツ, ko: 커틀릿 }
+    names: { en: escalope, es: escalope, fr: escalope, it: cotoletta | scaloppa, de: schnitzelchen, pt: escalope | panado, nl: kotelet, sv: kotlett, pl: kotlet | kotleciki | kotlecik, cs: plátek masa, ru: отбивная, uk: відбивна, bg: котлет, el: κοτολέτα, tr: kotlet, ar: إسكالوب, he: קציצה מצופה, hi: कटलेट, th: คัตเล็ต, vi: thịt tẩm bột, id: kotelet, ms: kutlet, zh: 吉列, ja: カツレツ, ko: 커틀릿 }
 
   meatballs:
     course: main
@@ -207,7 +207,7 @@ dishes:
     generic: true
     usual: ground meat 160, breadcrumbs 16, egg 15, onion 20, milk 12, vegetable oil 12, tomato sauce 70, salt 1
     occasional: parmesan, soy protein, mustard
-    names: { en: meatball, es: albóndigas, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы, uk: тефтелі | фрикадельки, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم, he: קציצות | קציצה, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子, ko: 미트볼 | 완자 }
+    names: { en: meatball, es: albóndigas, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne | polpeta, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы, uk: тефтелі | фрикадельки, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم, he: קציצות | קציצה, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子, ko: 미트볼 | 완자 }
 
   croquette:
     course: starter
@@ -556,7 +556,7 @@ dishes:
     generic: true
     usual: pork loin 180, mushroom 30, cheese 22, vegetable oil 10, salt 1
     occasional: breadcrumbs, mustard, egg
-    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό, id: galantin | galantine }
+    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό, id: galantin | galantine, it: rollè | arrotolato }
 
   stuffed vegetables:
     course: main
@@ -643,7 +643,7 @@ dishes:
     defining: shortcrust pastry 70
     usual: egg 40, cream 45, cheese 30, onion 35
     occasional: walnut, pine nut
-    names: { en: savory tart | vegetable tart | pithivier | savory galette | tarte fine | croustade | barquette | gallette, es: tarta salada | tarta de verduras, fr: tarte salée | tarte aux légumes, sv: krustad, nl: plaattaart }
+    names: { en: savory tart | vegetable tart | pithivier | savory galette | tarte fine | croustade | barquette | gallette, es: tarta salada | tarta de verduras, fr: tarte salée | tarte aux légumes, sv: krustad, nl: plaattaart, pt: barquinha | barquete }
 
   goat cheese tart:
     like: savoury tart

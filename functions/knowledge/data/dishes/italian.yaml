@@ -187,7 +187,7 @@ dishes:
     english: chickpea pancake
     defining: chickpea flour 55
     usual: water 95, olive oil 17, salt 1
-    names: { es: fainá, fr: socca | panisse, it: cecina toscana | panelle }
+    names: { es: fainá, fr: socca | panisse, it: cecina toscana | panelle | cecina }
 
   gnocco fritto:
     course: starter
@@ -213,7 +213,7 @@ dishes:
     defining: pizza dough 105, mozzarella 48
     usual: tomato sauce 35, vegetable oil 16
     occasional: ham
-    names: { it: panzerotti | pizza fritta | panzerottini | calzoncelli | calzoncini, pt: fogazza | fogaça }
+    names: { it: panzerotti | pizza fritta | panzerottini | calzoncelli | calzoncini | sofficini, pt: fogazza | fogaça }
 
   frittata:
     course: main
@@ -221,7 +221,7 @@ dishes:
     defining: egg 155
     usual: parmesan 15, olive oil 13, onion 25, zucchini 45, salt 1
     occasional: milk
-    names: { ru: фриттата, ja: フリッタータ, ko: 프리타타, el: σφουγγάτο | φρουτάλια | φουρτάλια, bg: фритата, ar: فريتاتا, he: פריטטה, en: crustless quiche }
+    names: { ru: фриттата, ja: フリッタータ, ko: 프리타타, el: σφουγγάτο | φρουτάλια | φουρτάλια, bg: фритата, ar: فريتاتا, he: פריטטה, en: crustless quiche, pt: fritada }
 
   grissini:
     course: snack
@@ -295,7 +295,7 @@ dishes:
     defining: white fish 130, fish stock 180
     usual: mussel 55, shrimp 55, squid 55, tomato 110, white wine 30, olive oil 18, bread 55, salt 1
     occasional: clam
-    names: { it: cacciucco | brodetto }
+    names: { it: cacciucco | brodetto | cacciuccato }
 
   tortellini in brodo:
     course: soup
@@ -616,7 +616,7 @@ dishes:
     english: meat-filled pasta
     defining: egg pasta dough 160
     usual: veal 45, pork 32, parmesan 18, butter 22, sage 1
-    names: { it: agnolotti del plin | plin | casoncelli }
+    names: { it: agnolotti del plin | plin | casoncelli | tordelli }
 
   tortelli di zucca:
     course: main
@@ -649,7 +649,7 @@ dishes:
     generic: true
     defining: potato 185
     usual: wheat flour 58, egg 16, butter 14, parmesan 12
-    names: { es: ñoquis, it: gnocchi di patate | gnocchetti | chicche | chicche di patate | gnocco, pt: nhoque, cs: noky, ru: ньокки, uk: ньокі, bg: ньоки, el: νιόκι, ar: نيوكي, he: ניוקי, zh: 意式土豆团子, ja: ニョッキ, ko: 뇨끼, th: ญ็อกกี, de: gnocchipfanne }
+    names: { es: ñoquis, it: gnocchi di patate | gnocchetti | chicche | chicche di patate | gnocco, pt: nhoque, cs: noky, ru: ньокки, uk: ньокі, bg: ньоки, el: νιόκι, ar: نيوكي, he: ניוקי, zh: 意式土豆团子, ja: ニョッキ, ko: 뇨끼, th: ญ็อกกี, de: gnocchipfanne | gnocci }
 
   gnocchi alla sorrentina:
     like: gnocchi
@@ -903,7 +903,7 @@ dishes:
     defining: beef chuck 210, red wine 90
     usual: carrot 30, celery 20, onion 32, butter 12, salt 1
     occasional: wheat flour
-    names: { it: brasato al barolo | stracotto | peposo }
+    names: { it: brasato al barolo | stracotto | peposo | brasato al vino rosso }
 
   involtini:
     course: main
@@ -978,7 +978,7 @@ dishes:
     defining: beef 130
     usual: tongue 50, chicken 65, pork sausage 55, italian green sauce 32, beef stock 70
     occasional: mustard
-    names: { it: bollito }
+    names: { it: bollito | bollito con salsa verde }
 
   cotechino con lenticchie:
     course: main
@@ -1266,7 +1266,7 @@ dishes:
     english: pasta with tomato and cheese
     defining: paccheri 230, cherry tomato 150
     usual: pecorino 20, parmesan 16, olive oil 20, salt 1.5
-    names: { it: scarpariello }
+    names: { it: scarpariello | scarpara }
 
   frittatina:
     course: snack
@@ -1515,7 +1515,7 @@ dishes:
     english: pastry with mozzarella and béchamel
     defining: puff pastry 75, bechamel 35, mozzarella 28
     usual: tomato 15
-    names: { it: rustici | rustichelli }
+    names: { it: rustici | rustichelli | rustico salentino }
 
   zuccotto:
     course: dessert

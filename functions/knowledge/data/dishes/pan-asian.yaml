@@ -19,7 +19,7 @@ dishes:
     defining: vegetable oil 22
     usual: chicken 140, bell pepper 50, onion 45, carrot 30, broccoli 45, wok aromatics 12, stir-fry sauce 40
     occasional: peanut, sesame, fish sauce, celery, cashew
-    names: { en: stirfry | wok dish, es: salteado al wok, fr: sauté au wok, it: saltato al wok, de: wokgericht | wokpfanne, pt: salteado no wok, nl: roerbak | roerbakschotel | wokschotel, sv: wokrätt, pl: danie z woka, cs: wok pánev, ru: стир-фрай, uk: стір-фрай, bg: уок, el: στιρ φράι, tr: wok tava, ar: ستير فراي, he: מוקפץ, hi: स्टर फ्राई }
+    names: { en: stirfry | wok dish, es: salteado al wok | wok, fr: sauté au wok | wok, it: saltato al wok, de: wokgericht | wokpfanne, pt: salteado no wok, nl: roerbak | roerbakschotel | wokschotel | wok | wokgerecht, sv: wokrätt, pl: danie z woka, cs: wok pánev, ru: стир-фрай, uk: стір-фрай, bg: уок, el: στιρ φράι, tr: wok tava, ar: ستير فراي, he: מוקפץ, hi: स्टर फ्राई }
   fried rice:
     course: main
     method: stir-fried

@@ -13,7 +13,7 @@ dishes:
     method: pan-fried
     defining: egg 100, potato 135
     usual: onion 32, olive oil 24, salt 1
-    names: { en: spanish tortilla | tortilla espanola | potato tortilla | spanish potato tortilla, es: tortilla de patatas | tortilla española | tortilla de patata | tortilla de papas | pincho de tortilla | tortilla, de: spanische tortilla | kartoffeltortilla | kartoffel-gemüse-tortilla, ru: испанская тортилья, zh: 西班牙土豆饼, ja: スパニッシュオムレツ, it: tortilla di patate, nl: spaanse tortilla, bg: картофена тортила | испанска тортила | испански омлет, pt: tortilha espanhola }
+    names: { en: spanish tortilla | tortilla espanola | potato tortilla | spanish potato tortilla, es: tortilla de patatas | tortilla española | tortilla de patata | tortilla de papas | pincho de tortilla | tortilla, de: spanische tortilla | kartoffeltortilla | kartoffel-gemüse-tortilla, ru: испанская тортилья, zh: 西班牙土豆饼, ja: スパニッシュオムレツ, it: tortilla di patate, nl: spaanse tortilla, bg: картофена тортила | испанска тортила | испански омлет, pt: tortilha espanhola, fr: tortilla espagnole | tortilla de pommes de terre }
 
   patatas bravas:
     course: starter
@@ -1153,7 +1153,7 @@ dishes:
     defining: filo pastry 45
     usual: cream cheese 40, vegetable 40, vegetable oil 12
     occasional: shrimp, egg
-    names: { es: saquito | saquitos | crujientes de | bolsitas, fr: aumônière | croustillant de, it: saccottino | scrigno, pt: trouxinha }
+    names: { es: saquito | saquitos | crujientes de | bolsitas, fr: aumônière | croustillant de, it: saccottino | scrigno, pt: trouxinha | trouxa }
 
   almond custard pastry:
     course: dessert

@@ -402,7 +402,7 @@ anise spirit:
   usda: 174815
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33 }
-  names: { en: ouzo | raki | arak | pastis | pernod | ricard | sambuca | absinthe | anisette, ru: самбука, bg: мастика, el: ούζο, tr: rakı, ar: عرق, he: עראק | ערק }
+  names: { en: ouzo | raki | arak | pastis | pernod | ricard | sambuca | absinthe | anisette, ru: самбука, bg: мастика | узо, el: ούζο, tr: rakı, ar: عرق, he: עראק | ערק }
 
 liqueur:
   is: alcohol

@@ -121,7 +121,7 @@ asiago:
   per100g: { kcal: 351, protein: 25.6, carb: 2.1, fat: 26.6, fibre: 0, sugar: 0.6, sodium: 727 }
   tags: [rennet]
   serving: 25
-  names: { en: montasio | piave | castelmagno, it: asiago | montasio | bra duro | raschera | bagoss | monte veronese | puzzone | formaggio di fossa }
+  names: { en: montasio | piave | castelmagno, it: asiago | montasio | bra duro | raschera | bagoss | monte veronese | puzzone | formaggio di fossa | casolet }
 
 caciocavallo:
   is: cheese
@@ -136,7 +136,7 @@ blue cheese:
   usda: 172175
   per100g: { kcal: 353, protein: 21.4, carb: 2.3, fat: 28.7, fibre: 0, sugar: 0.5, sodium: 1146 }
   serving: 30
-  names: { en: bleu cheese | blue cheese crumbles | danish blue | danablu | cabrales | valdeon | bleu d'auvergne | fourme d'ambert | cambozola | maytag | cashel blue | bleu | point reyes | bayley hazen | rogue creamery | smokey blue | buttermilk blue | great hill blue | blacksticks | stichelton | colston bassett | cropwell bishop | beauvale | barkham blue | cornish blue | yorkshire blue | oxford blue | dorset blue vinny | lanark blue | strathdon blue | perl las | saint agur | st agur | blue crumbles | bleu crumbles | amish blue | moody blue | gorgonzola dolce | crumbled blue | maytag blue | montagnolo | picos blue | bleu chz | black and bleu, es: queso azul | cabrales | gamonéu | picón bejes, fr: fromage bleu | bleu d'auvergne | fourme | au bleu | bleu de bresse | bleu des causses, it: erborinato, de: blauschimmelkäse | blauschimmel | edelpilzkäse, pt: queijo azul, nl: blauwe kaas | blauwschimmelkaas, sv: ädelost | blåmögelost | grönmögelost | kvibille, pl: ser pleśniowy | lazur, cs: niva | nivou | nivový | plísňový sýr | s modrou plísní | sýr s modrou plísní, ru: дорблю | дор блю | голубой сыр | сыр с плесенью | блю чиз, uk: дорблю | дор блю | блакитний сир | сир з пліснявою, bg: синьо сирене | блу чийз, el: μπλε τυρί, tr: küflü peynir, ar: جبنة زرقاء | بلو تشيز, he: גבינה כחולה, hi: ब्लू चीज़, th: บลูชีส, vi: phô mai xanh, id: keju biru, ms: keju biru, zh: 蓝纹奶酪 | 蓝纹芝士 | 蓝芝士, ja: ブルーチーズ, ko: 블루치즈 }
+  names: { en: bleu cheese | blue cheese crumbles | danish blue | danablu | cabrales | valdeon | bleu d'auvergne | fourme d'ambert | cambozola | maytag | cashel blue | bleu | point reyes | bayley hazen | rogue creamery | smokey blue | buttermilk blue | great hill blue | blacksticks | stichelton | colston bassett | cropwell bishop | beauvale | barkham blue | cornish blue | yorkshire blue | oxford blue | dorset blue vinny | lanark blue | strathdon blue | perl las | saint agur | st agur | blue crumbles | bleu crumbles | amish blue | moody blue | gorgonzola dolce | crumbled blue | maytag blue | montagnolo | picos blue | bleu chz | black and bleu, es: queso azul | cabrales | gamonéu | picón bejes, fr: fromage bleu | bleu d'auvergne | fourme | au bleu | bleu de bresse | bleu des causses, it: erborinato, de: blauschimmelkäse | blauschimmel | edelpilzkäse | österkron, pt: queijo azul, nl: blauwe kaas | blauwschimmelkaas, sv: ädelost | blåmögelost | grönmögelost | kvibille, pl: ser pleśniowy | lazur, cs: niva | nivou | nivový | plísňový sýr | s modrou plísní | sýr s modrou plísní, ru: дорблю | дор блю | голубой сыр | сыр с плесенью | блю чиз, uk: дорблю | дор блю | блакитний сир | сир з пліснявою, bg: синьо сирене | блу чийз, el: μπλε τυρί, tr: küflü peynir, ar: جبنة زرقاء | بلو تشيز, he: גבינה כחולה, hi: ब्लू चीज़, th: บลูชีส, vi: phô mai xanh, id: keju biru, ms: keju biru, zh: 蓝纹奶酪 | 蓝纹芝士 | 蓝芝士, ja: ブルーチーズ, ko: 블루치즈 }
 
 gorgonzola:
   is: blue cheese
@@ -389,7 +389,7 @@ queso fresco:
   per100g: { kcal: 299, protein: 18.1, carb: 3, fat: 23.8, fibre: 0, sugar: 2.3, sodium: 751 }
   tags: [lactose]
   serving: 30
-  names: { en: fresh cheese | queso panela | panela cheese | minas cheese, es: queso fresco | queso panela | queso de burgos | queso blanco, it: primo sale, pt: queijo fresco | queijo minas | queijo branco, pl: ser koryciński | koryciński, ru: адыгейский сыр }
+  names: { en: fresh cheese | queso panela | panela cheese | minas cheese, es: queso fresco | queso panela | queso de burgos | queso blanco, it: primo sale | tosella, pt: queijo fresco | queijo minas | queijo branco, pl: ser koryciński | koryciński, ru: адыгейский сыр }
 
 cotija:
   is: cheese

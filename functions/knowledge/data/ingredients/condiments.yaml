@@ -356,7 +356,7 @@ pomegranate molasses:
   tags: [sugar]
   role: sauce
   serving: 12
-  names: { en: pomegranate syrup | nar ekşisi | narsharab, ru: наршараб, tr: nar ekşisi | nar ekşili, ar: دبس رمان | دبس الرمان }
+  names: { en: pomegranate syrup | nar ekşisi | narsharab, ru: наршараб, tr: nar ekşisi | nar ekşili, ar: دبس رمان | دبس الرمان, nl: granaatappelmelasse }
 
 rose water:
   usda: 94000100

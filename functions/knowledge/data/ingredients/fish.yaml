@@ -13,7 +13,7 @@ white fish:
   is: fish
   usda: 171956
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 78 }
-  names: { en: whitefish | shiromi | catch of day | day's catch, es: pescado blanco | breca | herrera | faneca | bacaladitos | sama | bocinegro | voraz | virrey | borriquete | pez araña, fr: poisson blanc, it: pesce bianco | mustella | tracina | leccia, de: weißfisch, pt: peixe branco | abadejo | xaréu | peroá | beijupirá | sirigado, nl: witvis | leng | pangafilet, sv: vit fisk | vitfisk, pl: biała ryba, cs: bílá ryba | filé, ru: белая рыба, uk: біла риба, bg: бяла морска риба, el: λευκό ψάρι, tr: beyaz balık, ar: سمك أبيض, he: דג לבן, hi: सफेद मछली, th: ปลาเนื้อขาว, vi: cá thịt trắng, id: ikan putih, ms: ikan putih, zh: 白身鱼, ja: 白身魚, ko: 흰살생선 }
+  names: { en: whitefish | shiromi | catch of day | day's catch, es: pescado blanco | breca | herrera | faneca | bacaladitos | sama | bocinegro | voraz | virrey | borriquete | pez araña, fr: poisson blanc, it: pesce bianco | mustella | tracina | leccia, de: weißfisch, pt: peixe branco | abadejo | xaréu | peroá | beijupirá | sirigado, nl: witvis | leng | pangafilet, sv: vit fisk | vitfisk | fångst | dagens fångst, pl: biała ryba, cs: bílá ryba | filé, ru: белая рыба, uk: біла риба, bg: бяла морска риба, el: λευκό ψάρι, tr: beyaz balık, ar: سمك أبيض, he: דג לבן, hi: सफेद मछली, th: ปลาเนื้อขาว, vi: cá thịt trắng, id: ikan putih, ms: ikan putih, zh: 白身鱼, ja: 白身魚, ko: 흰살생선 }
 
 salmon:
   is: fish

@@ -86,7 +86,7 @@ couscous:
   per100g: { kcal: 112, protein: 3.8, carb: 23.2, fat: 0.2, fibre: 1.4, sugar: 0.1, sodium: 5 }
   tags: [refined]
   serving: 160
-  names: { en: cous cous | pearl couscous | israeli couscous | giant couscous | maftoul, es: cuscús, fr: couscous, it: cuscus | couscous, de: couscous, pt: cuscuz marroquino | cuscuz, nl: couscous, sv: couscous, pl: kuskus, cs: kuskus, ru: кускус | кус-кус | птитим, uk: кускус, bg: кускус | кус-кус, el: κουσκούς, tr: kuskus, ar: كسكس | كسكسي | مفتول, he: קוסקוס, hi: कूसकूस, th: คูสคูส, vi: couscous, id: kuskus, ms: kuskus, zh: 古斯米 | 库斯库斯, ja: クスクス, ko: 쿠스쿠스 }
+  names: { en: cous cous | pearl couscous | israeli couscous | giant couscous | maftoul, es: cuscús, fr: couscous, it: cuscus | couscous, de: couscous | cous cous, pt: cuscuz marroquino | cuscuz, nl: couscous, sv: couscous, pl: kuskus, cs: kuskus, ru: кускус | кус-кус | птитим, uk: кускус, bg: кускус | кус-кус, el: κουσκούς, tr: kuskus, ar: كسكس | كسكسي | مفتول, he: קוסקוס, hi: कूसकूस, th: คูสคูส, vi: couscous, id: kuskus, ms: kuskus, zh: 古斯米 | 库斯库斯, ja: クスクス, ko: 쿠스쿠스 }
 
 barley:
   is: gluten
@@ -188,7 +188,7 @@ breadcrumbs:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu, ar: بقسماط | فتات الخبز, he: פירורי לחם, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉, ko: 빵가루 }
+  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole | sabbiose | sabbiato, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu, ar: بقسماط | فتات الخبز, he: פירורי לחם, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉, ko: 빵가루 }
 
 panko:
   is: wheat
@@ -199,7 +199,7 @@ panko:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: panko breadcrumbs | panko crumbs | japanese breadcrumbs, ru: панко, uk: панко, bg: панко, el: πάνκο, ar: بانكو, he: פנקו }
+  names: { en: panko breadcrumbs | panko crumbs | japanese breadcrumbs, ru: панко, uk: панко, bg: панко, el: πάνκο, ar: بانكو, he: פנקו, pt: panco }
 
 crouton:
   is: wheat

@@ -12,7 +12,7 @@ basil:
   is: herb
   usda: 172232
   per100g: { kcal: 23, protein: 3.2, carb: 2.7, fat: 0.6, fibre: 1.6, sugar: 0.3, sodium: 4 }
-  names: { en: sweet basil | basilico | basil leaves, es: albahaca, fr: basilic, it: basilico, de: basilikum, pt: manjericão, nl: basilicum, sv: basilika, pl: bazylia | bazyliowy, cs: bazalka | bazalkový, ru: базилик, uk: базилік, bg: босилек, el: βασιλικός, tr: fesleğen | reyhan, ar: ريحان | حبق, he: בזיליקום | ריחן, hi: बेसिल, th: เบซิล, vi: húng tây, id: basil, ms: selasih, zh: 罗勒, ja: バジル | バジリコ, ko: 바질 }
+  names: { en: sweet basil | basilico | basil leaves, es: albahaca, fr: basilic, it: basilico, de: basilikum, pt: manjericão | alfavaca, nl: basilicum, sv: basilika, pl: bazylia | bazyliowy, cs: bazalka | bazalkový, ru: базилик, uk: базилік, bg: босилек, el: βασιλικός, tr: fesleğen | reyhan, ar: ريحان | حبق, he: בזיליקום | ריחן, hi: बेसिल, th: เบซิล, vi: húng tây, id: basil, ms: selasih, zh: 罗勒, ja: バジル | バジリコ, ko: 바질 }
 
 thai basil:
   is: basil
@@ -34,7 +34,7 @@ parsley:
   is: herb
   usda: 170416
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
-  names: { en: flat-leaf parsley | italian parsley | mitsuba | minari, es: perejil, fr: persil | persillé, it: prezzemolo, de: petersilie | petersilien, pt: salsinha | salsa, nl: peterselie, sv: persilja, pl: pietruszka | natka, cs: petržel | petrželka, ru: петрушка, uk: петрушка, bg: магданоз, el: μαϊντανός, tr: maydanoz, ar: بقدونس, he: פטרוזיליה, hi: पार्सले, th: พาร์สลีย์, vi: mùi tây | ngò tây | rau cần, id: peterseli, ms: pasli, zh: 欧芹 | 巴西里, ja: パセリ | 三つ葉 | せり, ko: 파슬리 | 미나리 | 돌미나리 }
+  names: { en: flat-leaf parsley | italian parsley | mitsuba | minari, es: perejil, fr: persil | persillé, it: prezzemolo | prezzemolato, de: petersilie | petersilien | petersil, pt: salsinha | salsa, nl: peterselie | krulpeterselie, sv: persilja, pl: pietruszka | natka, cs: petržel | petrželka, ru: петрушка, uk: петрушка, bg: магданоз, el: μαϊντανός, tr: maydanoz, ar: بقدونس, he: פטרוזיליה, hi: पार्सले, th: พาร์สลีย์, vi: mùi tây | ngò tây | rau cần, id: peterseli, ms: pasli, zh: 欧芹 | 巴西里, ja: パセリ | 三つ葉 | せり, ko: 파슬리 | 미나리 | 돌미나리 }
 
 cilantro:
   is: herb
@@ -146,14 +146,14 @@ bay leaf:
   usda: 170917
   per100g: { kcal: 313, protein: 7.6, carb: 75, fat: 8.4, fibre: 26.3, sugar: 0, sodium: 23 }
   serving: 1
-  names: { en: bay leaves | laurel | tej patta, es: laurel, fr: laurier, it: alloro, de: lorbeer, pt: louro, nl: laurier, sv: lagerblad, pl: liść laurowy, cs: bobkový list, ru: лавровый лист, uk: лавровий лист, bg: дафинов лист, el: δάφνη, tr: defne, ar: ورق غار, he: עלי דפנה, hi: तेज पत्ता, th: ใบกระวาน, vi: nguyệt quế, id: daun salam, ms: daun salam, zh: 香叶 | 月桂叶, ja: ローリエ, ko: 월계수 }
+  names: { en: bay leaves | laurel | tej patta, es: laurel, fr: laurier, it: alloro, de: lorbeer, pt: louro, nl: laurier | salamblad, sv: lagerblad, pl: liść laurowy, cs: bobkový list, ru: лавровый лист, uk: лавровий лист, bg: дафинов лист, el: δάφνη, tr: defne, ar: ورق غار, he: עלי דפנה, hi: तेज पत्ता, th: ใบกระวาน, vi: nguyệt quế, id: daun salam, ms: daun salam, zh: 香叶 | 月桂叶, ja: ローリエ, ko: 월계수 }
 
 lemongrass:
   is: herb
   usda: 168573
   per100g: { kcal: 99, protein: 1.8, carb: 25.3, fat: 0.5, fibre: 0, sugar: 0, sodium: 6 }
   serving: 6
-  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון, hi: लेमनग्रास, th: ตะไคร้, vi: sả | xả, id: serai | sereh | serei, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
+  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe | capim santo, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון, hi: लेमनग्रास, th: ตะไคร้, vi: sả | xả, id: serai | sereh | serei, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
 
 kaffir lime leaf:
   is: herb
@@ -364,7 +364,7 @@ paprika:
   is: spice
   usda: 171329
   per100g: { kcal: 282, protein: 14.1, carb: 54, fat: 12.9, fibre: 34.9, sugar: 10.3, sodium: 68 }
-  names: { en: sweet paprika | hungarian paprika, es: pimentón, fr: paprika, it: paprika, de: paprikapulver, pt: páprica | colorau, nl: paprikapoeder, sv: paprikapulver, pl: papryka mielona, cs: mletá paprika, ru: паприка, uk: паприка, bg: червен пипер, el: πάπρικα, tr: toz biber, ar: بابريكا, he: פפריקה, hi: पैपरिका, th: ปาปริก้า, vi: bột ớt paprika, id: bubuk paprika, ms: serbuk paprika, zh: 红椒粉, ja: パプリカパウダー, ko: 파프리카가루 }
+  names: { en: sweet paprika | hungarian paprika, es: pimentón, fr: paprika, it: paprika, de: paprikapulver | papriziert, pt: páprica | colorau, nl: paprikapoeder, sv: paprikapulver, pl: papryka mielona, cs: mletá paprika, ru: паприка, uk: паприка, bg: червен пипер, el: πάπρικα, tr: toz biber, ar: بابريكا, he: פפריקה, hi: पैपरिका, th: ปาปริก้า, vi: bột ớt paprika, id: bubuk paprika, ms: serbuk paprika, zh: 红椒粉, ja: パプリカパウダー, ko: 파프리카가루 }
 
 smoked paprika:
   is: paprika
@@ -486,7 +486,7 @@ nutmeg:
   usda: 171326
   per100g: { kcal: 525, protein: 5.8, carb: 49.3, fat: 36.3, fibre: 20.8, sugar: 3, sodium: 16 }
   serving: 1
-  names: { en: mace | jaiphal | javitri, es: nuez moscada, fr: muscade | noix de muscade | noix muscade, it: noce moscata, de: muskat | muskatnuss | muskatnuß | macis, pt: noz-moscada, nl: nootmuskaat | muskaatnoot | foelie, sv: muskot | muskotnöt, pl: gałka muszkatołowa, cs: muškátový oříšek | muškátový ořech, ru: мускатный орех, uk: мускатний горіх, bg: индийско орехче, el: μοσχοκάρυδο, tr: muskat | muskat cevizi, ar: جوزة الطيب | جوز الطيب, he: אגוז מוסקט | מוסקט, hi: जायफल, th: ลูกจันทน์, vi: nhục đậu khấu, id: pala, ms: buah pala, zh: 肉豆蔻, ja: ナツメグ, ko: 육두구 | 넛맥 }
+  names: { en: mace | jaiphal | javitri, es: nuez moscada, fr: muscade | noix de muscade | noix muscade, it: noce moscata, de: muskat | muskatnuss | muskatnuß | macis, pt: noz-moscada | moscada, nl: nootmuskaat | muskaatnoot | foelie, sv: muskot | muskotnöt, pl: gałka muszkatołowa, cs: muškátový oříšek | muškátový ořech, ru: мускатный орех, uk: мускатний горіх, bg: индийско орехче, el: μοσχοκάρυδο, tr: muskat | muskat cevizi, ar: جوزة الطيب | جوز الطيب, he: אגוז מוסקט | מוסקט, hi: जायफल, th: ลูกจันทน์, vi: nhục đậu khấu, id: pala, ms: buah pala, zh: 肉豆蔻, ja: ナツメグ, ko: 육두구 | 넛맥 }
 
 allspice:
   is: spice
@@ -600,7 +600,7 @@ annatto:
   usda: 171329
   nearest: true
   per100g: { kcal: 282, protein: 14.1, carb: 54, fat: 12.9, fibre: 34.9, sugar: 10.3, sodium: 68 }
-  names: { en: achiote | atsuete, es: achiote | onoto, pt: urucum, vi: dầu điều | màu điều | hạt điều màu }
+  names: { en: achiote | atsuete, es: achiote | onoto, pt: urucum | coloral | colorífico, vi: dầu điều | màu điều | hạt điều màu }
 
 licorice:
   is: spice

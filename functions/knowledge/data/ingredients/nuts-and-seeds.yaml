@@ -61,7 +61,7 @@ almond butter:
   usda: 168588
   per100g: { kcal: 614, protein: 21, carb: 18.8, fat: 55.5, fibre: 10.3, sugar: 4.4, sodium: 7 }
   serving: 25
-  names: { es: mantequilla de almendra, fr: beurre d'amande | purée d'amande, it: burro di mandorle, de: mandelmus, pt: manteiga de amêndoa, nl: amandelpasta, sv: mandelsmör, pl: masło migdałowe, cs: mandlové máslo, ru: миндальная паста, uk: мигдальна паста, bg: бадемово масло, el: αμυγδαλοβούτυρο, tr: badem yağı, ar: زبدة اللوز, he: חמאת שקדים, hi: आलमंड बटर, th: เนยอัลมอนด์, vi: bơ hạnh nhân, id: selai almond, ms: mentega badam, zh: 杏仁酱, ja: アーモンドバター, ko: 아몬드버터 }
+  names: { es: mantequilla de almendra, fr: beurre d'amande | purée d'amande, it: burro di mandorle, de: mandelmus, pt: manteiga de amêndoa | pasta de castanha | pasta de amêndoa, nl: amandelpasta, sv: mandelsmör, pl: masło migdałowe, cs: mandlové máslo, ru: миндальная паста, uk: мигдальна паста, bg: бадемово масло, el: αμυγδαλοβούτυρο, tr: badem yağı, ar: زبدة اللوز, he: חמאת שקדים, hi: आलमंड बटर, th: เนยอัลมอนด์, vi: bơ hạnh nhân, id: selai almond, ms: mentega badam, zh: 杏仁酱, ja: アーモンドバター, ko: 아몬드버터 }
 
 orgeat:
   is: almond
@@ -191,7 +191,7 @@ coconut:
   per100g: { kcal: 354, protein: 3.3, carb: 15.2, fat: 33.5, fibre: 9, sugar: 6.2, sodium: 20 }
   role: topping
   serving: 20
-  names: { en: young coconut | fresh coconut | coconut meat | nariyal | buko | coco nut | narkel | thenga | thengai, es: coco | nuez de coco, fr: noix de coco | coco, it: cocco | noce di cocco, de: kokos | kokosnuss | kokosnüsse, pt: coco, nl: kokos | kokosnoot, sv: kokos | kokosnöt, pl: kokos | kokosowy | orzech kokosowy, cs: kokos | kokosový | kokosový ořech, ru: кокос | кокосовый | кокосовый орех, uk: кокос | кокосовий | кокосовий горіх, bg: кокос | кокосов | кокосов орех, el: καρύδα | καρύδας | ινδοκάρυδο, tr: hindistan cevizi | hindistan cevizli | hindistancevizi, ar: جوز الهند | جوز هند, he: קוקוס | אגוז קוקוס, hi: नारियल | कोकोनट | खोपरा, th: มะพร้าว | มะพร้าวอ่อน, vi: dừa | cơm dừa | dừa xiêm | dừa non | dừa sáp | dừa khô, id: kelapa | kelapa muda | kopyor, ms: kelapa, zh: 椰子 | 椰 | 椰肉 | 椰香, ja: ココナッツ | ココナツ, ko: 코코넛 }
+  names: { en: young coconut | fresh coconut | coconut meat | nariyal | buko | coco nut | narkel | thenga | thengai, es: coco | nuez de coco, fr: noix de coco | coco, it: cocco | noce di cocco, de: kokos | kokosnuss | kokosnüsse | cocos | cocosnuss, pt: coco, nl: kokos | kokosnoot, sv: kokos | kokosnöt, pl: kokos | kokosowy | orzech kokosowy, cs: kokos | kokosový | kokosový ořech, ru: кокос | кокосовый | кокосовый орех, uk: кокос | кокосовий | кокосовий горіх, bg: кокос | кокосов | кокосов орех, el: καρύδα | καρύδας | ινδοκάρυδο, tr: hindistan cevizi | hindistan cevizli | hindistancevizi, ar: جوز الهند | جوز هند, he: קוקוס | אגוז קוקוס, hi: नारियल | कोकोनट | खोपरा, th: มะพร้าว | มะพร้าวอ่อน, vi: dừa | cơm dừa | dừa xiêm | dừa non | dừa sáp | dừa khô, id: kelapa | kelapa muda | kopyor, ms: kelapa, zh: 椰子 | 椰 | 椰肉 | 椰香, ja: ココナッツ | ココナツ, ko: 코코넛 }
 
 desiccated coconut:
   is: coconut
@@ -245,7 +245,7 @@ sunflower seed:
   per100g: { kcal: 584, protein: 20.8, carb: 20, fat: 51.5, fibre: 8.6, sugar: 2.6, sodium: 9 }
   role: topping
   serving: 12
-  names: { en: sunflower | sunflower kernel | sunflower butter | sunbutter | sunflower seed butter, es: pipas | semillas de girasol, fr: graines de tournesol | tournesol, it: semi di girasole, de: sonnenblumenkerne | sonnenblumen, pt: sementes de girassol | girassol, nl: zonnebloempitten, sv: solrosfrön | solroskärnor | solros, pl: słonecznik, cs: slunečnicová semínka | slunečnice, ru: семена подсолнечника | подсолнечник, uk: насіння соняшника | соняшниковий | соняшник, bg: слънчогледови семки | слънчогледови ядки | слънчоглед, el: ηλιόσποροι, tr: ay çekirdeği, ar: بذور دوار الشمس, he: גרעיני חמנייה, hi: सूरजमुखी के बीज, th: เมล็ดทานตะวัน, vi: hạt hướng dương, id: kuaci | biji bunga matahari, ms: kuaci | biji bunga matahari, zh: 葵花籽 | 瓜子 | 瓜子仁, ja: ひまわりの種, ko: 해바라기씨 }
+  names: { en: sunflower | sunflower kernel | sunflower butter | sunbutter | sunflower seed butter, es: pipas | semillas de girasol, fr: graines de tournesol | tournesol, it: semi di girasole, de: sonnenblumenkerne | sonnenblumen, pt: sementes de girassol | girassol, nl: zonnebloempitten | zonnebloem, sv: solrosfrön | solroskärnor | solros, pl: słonecznik, cs: slunečnicová semínka | slunečnice, ru: семена подсолнечника | подсолнечник, uk: насіння соняшника | соняшниковий | соняшник, bg: слънчогледови семки | слънчогледови ядки | слънчоглед, el: ηλιόσποροι, tr: ay çekirdeği, ar: بذور دوار الشمس, he: גרעיני חמנייה, hi: सूरजमुखी के बीज, th: เมล็ดทานตะวัน, vi: hạt hướng dương, id: kuaci | biji bunga matahari, ms: kuaci | biji bunga matahari, zh: 葵花籽 | 瓜子 | 瓜子仁, ja: ひまわりの種, ko: 해바라기씨 }
 
 pumpkin seed:
   usda: 170556

@@ -78,7 +78,7 @@ capellini:
   usda: 169751
   nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: angel hair | angel hair pasta | capelli d'angelo, es: capelines, fr: cheveux d'ange, zh: 天使面, ja: カッペリーニ, ko: 카펠리니 }
+  names: { en: angel hair | angel hair pasta | capelli d'angelo, es: capelines, fr: cheveux d'ange, zh: 天使面, ja: カッペリーニ, ko: 카펠리니, pt: cabelo de anjo }
 
 penne:
   is: pasta
@@ -98,7 +98,7 @@ macaroni:
   is: pasta
   usda: 56130000
   per100g: { kcal: 157, protein: 5.8, carb: 30.7, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 232 }
-  names: { en: maccheroni | elbow macaroni | elbow pasta | cavatappi | maccheroncini, es: macarrones | coditos, fr: coquillettes | macaronis, it: maccheroni, de: makkaroni | hörnli | hörnchennudeln | maccaroni | nudelhörnchen, pt: cotovelinhos, nl: macaroni, sv: makaroner, pl: kolanka | rurki makaronowe, cs: kolínka | makarony, ru: рожки, uk: ріжки, bg: макарони, el: κοφτό μακαρονάκι, tr: boru makarna | dirsek makarna, ar: مكرونة كوع, he: מקרוני, hi: मैकरोनी, th: มักกะโรนี, vi: nui, id: makaroni, ms: makaroni, zh: 通心粉 | 通粉 | 通心面, ja: マカロニ, ko: 마카로니 }
+  names: { en: maccheroni | elbow macaroni | elbow pasta | cavatappi | maccheroncini, es: macarrones | coditos, fr: coquillettes | macaronis | crêtes de coq, it: maccheroni, de: makkaroni | hörnli | hörnchennudeln | maccaroni | nudelhörnchen, pt: cotovelinhos, nl: macaroni, sv: makaroner, pl: kolanka | rurki makaronowe, cs: kolínka | makarony, ru: рожки, uk: ріжки, bg: макарони, el: κοφτό μακαρονάκι, tr: boru makarna | dirsek makarna, ar: مكرونة كوع, he: מקרוני, hi: मैकरोनी, th: มักกะโรนี, vi: nui, id: makaroni, ms: makaroni, zh: 通心粉 | 通粉 | 通心面, ja: マカロニ, ko: 마카로니 }
 
 fusilli:
   is: pasta
@@ -112,7 +112,7 @@ farfalle:
   usda: 169751
   nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: bow tie pasta | bowtie pasta | bowtie | bow ties, es: pajaritas | moñitos | lacitos, fr: farfalle, it: farfalle, de: schmetterlingsnudeln, pt: gravatinha | laços, nl: vlinderpasta, sv: fjärilspasta, pl: kokardki, cs: mašličky, ru: фарфалле, uk: фарфале, bg: фарфале, el: φιογκάκια, tr: fiyonk makarna, ar: فارفالي, he: פרפלה, hi: फ़ारफ़ाले, th: ฟาร์ฟาเล, vi: nui nơ, id: farfalle, ms: farfalle, zh: 蝴蝶面, ja: ファルファッレ, ko: 파르팔레 }
+  names: { en: bow tie pasta | bowtie pasta | bowtie | bow ties, es: pajaritas | moñitos | lacitos, fr: farfalle, it: farfalle, de: schmetterlingsnudeln, pt: gravatinha | laços, nl: vlinderpasta | strikjes, sv: fjärilspasta, pl: kokardki, cs: mašličky, ru: фарфалле, uk: фарфале, bg: фарфале, el: φιογκάκια, tr: fiyonk makarna, ar: فارفالي, he: פרפלה, hi: फ़ारफ़ाले, th: ฟาร์ฟาเล, vi: nui nơ, id: farfalle, ms: farfalle, zh: 蝴蝶面, ja: ファルファッレ, ko: 파르팔레 }
 
 orecchiette:
   is: pasta
@@ -192,7 +192,7 @@ ditalini:
   nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 100
-  names: { en: pastina | tubetti | stelline | acini di pepe | anelletti | ditali, fr: crozets, it: ditalini | pastina | tubetti, de: fleckerl | suppennudeln, pl: zacierka, cs: fleky | tarhoňa }
+  names: { en: pastina | tubetti | stelline | acini di pepe | anelletti | ditali, fr: crozets, it: ditalini | pastina | tubetti, de: fleckerl | suppennudeln | tarhonya | tarhonja | sternchennudeln | sternchen, pl: zacierka, cs: fleky | tarhoňa }
 
 tagliatelle:
   is: fresh pasta

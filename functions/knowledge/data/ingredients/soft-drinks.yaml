@@ -20,7 +20,7 @@ sparkling water:
   is: water
   usda: 174842
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 21 }
-  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit, it: acqua frizzante | acqua gassata, de: sprudel | sodawasser | selters, pt: água com gás | com gás, nl: bruiswater | spa rood, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni, ru: газированная вода | содовая | боржоми, uk: газована вода | боржомі, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα, tr: maden suyu | soda | churchill | çörçil, ar: مياه غازية | صودا, he: סודה, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ, ko: 탄산수 | 씨그램 | 트레비 }
+  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit, it: acqua frizzante | acqua gassata, de: sprudel | sodawasser | selters, pt: água com gás | com gás, nl: bruiswater | spa rood | spuitwater, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni, ru: газированная вода | содовая | боржоми, uk: газована вода | боржомі, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα, tr: maden suyu | soda | churchill | çörçil, ar: مياه غازية | صودا, he: סודה, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ, ko: 탄산수 | 씨그램 | 트레비 }
 
 coffee:
   usda: 92101000
@@ -172,7 +172,7 @@ sugarcane juice:
   tags: [sugar]
   role: drink
   serving: 300
-  names: { en: sugar cane juice | sugarcane | sugar cane | guarapo, es: guarapo, pt: caldo de cana, ar: عصير قصب, hi: गन्ने का रस, th: น้ำอ้อย, vi: nước mía | mía, id: es tebu | tebu, ms: air tebu, zh: 甘蔗汁 | 甘蔗 }
+  names: { en: sugar cane juice | sugarcane | sugar cane | guarapo, es: guarapo, pt: caldo de cana | cana, ar: عصير قصب, hi: गन्ने का रस, th: น้ำอ้อย, vi: nước mía | mía, id: es tebu | tebu, ms: air tebu, zh: 甘蔗汁 | 甘蔗 }
 
 coconut water:
   is: coconut

@@ -462,7 +462,7 @@ wafer:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 12
-  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea, fr: gaufrette, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка, uk: вафельна крихта, bg: вафла, el: γκοφρέτα, tr: gofret, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | semprong | kue semprong | kue gapit | opak gambir, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 }
+  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea, fr: gaufrette, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка, uk: вафельна крихта, bg: вафла, el: γκοφρέτα, tr: gofret, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | semprong | kue semprong | kue gapit | opak gambir, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 }
 
 wafer cone:
   is: wheat

@@ -20,7 +20,7 @@ wild greens:
   usda: 169227
   nearest: true
   per100g: { kcal: 33, protein: 2, carb: 6.4, fat: 0.6, fibre: 2.9, sugar: 0.5, sodium: 44 }
-  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취 }
+  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha | cariru, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취 }
 
 root vegetable:
   is: vegetable
@@ -28,7 +28,7 @@ root vegetable:
   nearest: true
   per100g: { kcal: 71, protein: 1.3, carb: 17, fat: 0.3, fibre: 3.6, sugar: 4.8, sodium: 10 }
   serving: 100
-  names: { en: root veg | vegetable crisps | root chips | roots | winter roots | veggie chips, fr: légumes racines, de: wurzelgemüse, sv: rotfrukter | rotsaker | rotsak | rotfrukt, cs: kořenová zelenina, ru: коренья | корнеплод, ja: 根菜, ko: 뿌리채소 | 근채, nl: knolgroenten | wortelgroenten, uk: коренеплоди }
+  names: { en: root veg | vegetable crisps | root chips | roots | winter roots | veggie chips, fr: légumes racines, de: wurzelgemüse | wurzel | wurzelwerk, sv: rotfrukter | rotsaker | rotsak | rotfrukt, cs: kořenová zelenina, ru: коренья | корнеплод, ja: 根菜, ko: 뿌리채소 | 근채, nl: knolgroenten | wortelgroenten, uk: коренеплоди }
 
 mixed greens:
   is: vegetable
@@ -42,7 +42,7 @@ lettuce:
   usda: 169249
   per100g: { kcal: 15, protein: 1.4, carb: 2.9, fat: 0.2, fibre: 1.3, sugar: 0.8, sodium: 28 }
   serving: 30
-  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga, fr: laitue | batavia, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι, tr: marul | kıvırcık | lolorosso | lollo rosso, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
+  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga, fr: laitue | batavia, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι, tr: marul | kıvırcık | lolorosso | lollo rosso, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
 
 romaine:
   is: lettuce
@@ -170,7 +170,7 @@ sorrel:
   usda: 170076
   per100g: { kcal: 22, protein: 2, carb: 3.2, fat: 0.7, fibre: 2.9, sugar: 0, sodium: 4 }
   serving: 20
-  names: { en: gongura, fr: oseille, de: sauerampfer, pl: szczaw, ru: щавель, uk: щавель, bg: лапад | киселец, sv: harsyra | ängssyra, cs: šťovík, nl: zuring, it: acetosa, el: λάπαθο }
+  names: { en: gongura, fr: oseille, de: sauerampfer, pl: szczaw, ru: щавель, uk: щавель, bg: лапад | киселец, sv: harsyra | ängssyra, cs: šťovík, nl: zuring, it: acetosa, el: λάπαθο, pt: vinagreira }
 
 nettle:
   is: vegetable
@@ -184,7 +184,7 @@ vine leaves:
   usda: 169393
   per100g: { kcal: 69, protein: 4.3, carb: 11.7, fat: 2, fibre: 9.9, sugar: 0, sodium: 2853 }
   serving: 30
-  names: { en: grape leaves | vine leaf | grape leaf, es: hojas de parra, fr: feuilles de vigne, de: weinblätter, ru: виноградные листья, bg: лозови листа | лозов лист, el: αμπελόφυλλα, tr: asma yaprağı, nl: wijnbladeren | druivenbladeren }
+  names: { en: grape leaves | vine leaf | grape leaf, es: hojas de parra, fr: feuilles de vigne, de: weinblätter, ru: виноградные листья, bg: лозови листа | лозов лист, el: αμπελόφυλλα, tr: asma yaprağı, nl: wijnbladeren | druivenbladeren, pt: folha de parreira | folha de uva }
 
 cabbage:
   is: vegetable
@@ -219,13 +219,13 @@ brussels sprouts:
   per100g: { kcal: 36, protein: 2.6, carb: 7.1, fat: 0.5, fibre: 2.6, sugar: 1.7, sodium: 21 }
   tags: [fodmap]
   serving: 110
-  names: { en: brussel sprouts | brussels | brussel | sprout tops | brussels sprout leaves, es: coles de bruselas, fr: choux de bruxelles, it: cavolini di bruxelles | cavoletti, de: rosenkohl | kohlsprossen, pt: couve-de-bruxelas, nl: spruitjes, sv: brysselkål, pl: brukselka, cs: růžičková kapusta | kapustičky | bruselské kapustičky, ru: брюссельская капуста, uk: брюссельська капуста, bg: брюкселско зеле, el: λαχανάκια βρυξελλών, tr: brüksel lahanası, ar: كرنب بروكسل, he: כרוב ניצנים, hi: ब्रसेल्स स्प्राउट्स, th: กะหล่ำดาว, vi: cải brussels, id: kubis brussel, ms: kubis brussels, zh: 抱子甘蓝, ja: 芽キャベツ, ko: 방울양배추 }
+  names: { en: brussel sprouts | brussels | brussel | sprout tops | brussels sprout leaves, es: coles de bruselas, fr: choux de bruxelles, it: cavolini di bruxelles | cavoletti, de: rosenkohl | kohlsprossen, pt: couve-de-bruxelas, nl: spruitjes | spruiten, sv: brysselkål, pl: brukselka, cs: růžičková kapusta | kapustičky | bruselské kapustičky, ru: брюссельская капуста, uk: брюссельська капуста, bg: брюкселско зеле, el: λαχανάκια βρυξελλών, tr: brüksel lahanası, ar: كرنب بروكسل, he: כרוב ניצנים, hi: ब्रसेल्स स्प्राउट्स, th: กะหล่ำดาว, vi: cải brussels, id: kubis brussel, ms: kubis brussels, zh: 抱子甘蓝, ja: 芽キャベツ, ko: 방울양배추 }
 
 broccoli:
   is: vegetable
   usda: 169967
   per100g: { kcal: 35, protein: 2.4, carb: 7.2, fat: 0.4, fibre: 3.3, sugar: 1.4, sodium: 41 }
-  names: { en: broccolini | tenderstem | tenderstem broccoli | sprouting broccoli | brocoli | broc | psb | purple sprouting | calabrese broccoli | broccoli crowns | baby broccoli, es: brócoli | brécol, fr: brocoli, it: broccoli | broccolo, de: brokkoli | broccoli, pt: brócolis | brócolos, nl: broccoli, sv: broccoli, pl: brokuł | brokuły | brokułowy, cs: brokolice | brokolicový, ru: брокколи, uk: броколі, bg: броколи, el: μπρόκολο, tr: brokoli, ar: بروكلي, he: ברוקולי, hi: ब्रोकली, th: บรอกโคลี | บร็อคโคลี่, vi: bông cải xanh | súp lơ xanh | lơ xanh, id: brokoli, ms: brokoli, zh: 西兰花 | 西蓝花 | 青花菜 | 绿花椰, ja: ブロッコリー, ko: 브로콜리 | 브로컬리 | 브록콜리 }
+  names: { en: broccolini | tenderstem | tenderstem broccoli | sprouting broccoli | brocoli | broc | psb | purple sprouting | calabrese broccoli | broccoli crowns | baby broccoli, es: brócoli | brécol, fr: brocoli, it: broccoli | broccolo, de: brokkoli | broccoli | bimi, pt: brócolis | brócolos, nl: broccoli | bimi, sv: broccoli, pl: brokuł | brokuły | brokułowy, cs: brokolice | brokolicový, ru: брокколи, uk: броколі, bg: броколи, el: μπρόκολο, tr: brokoli, ar: بروكلي, he: ברוקולי, hi: ब्रोकली, th: บรอกโคลี | บร็อคโคลี่, vi: bông cải xanh | súp lơ xanh | lơ xanh, id: brokoli, ms: brokoli, zh: 西兰花 | 西蓝花 | 青花菜 | 绿花椰, ja: ブロッコリー, ko: 브로콜리 | 브로컬리 | 브록콜리 }
 
 broccoli rabe:
   is: vegetable
@@ -305,7 +305,7 @@ bell pepper:
   usda: 170108
   per100g: { kcal: 26, protein: 1, carb: 6, fat: 0.3, fibre: 2.1, sugar: 4.2, sodium: 4 }
   serving: 50
-  names: { en: peppers | capsicum | sweet pepper | red pepper | green pepper | yellow pepper | mixed peppers | red bell pepper | green bell pepper | shimla mirch | jimmy nardello | nardello | corno di toro | lunchbox pepper | gypsy pepper | romano pepper | sweety drop | sweetie drop | biquinho | holy trinity | trinity | fajita veggies | fajita vegetables | fajita peppers | peperonata, es: pimiento | pimientos | morrón | pimiento morrón, fr: poivron, it: peperone | peperoni | cruschi | peperone crusco | papaccelle, de: paprika | paprikaschote, pt: pimentão | pimento | pimentos | pimenta biquinho, nl: paprika, sv: paprika, pl: papryka, cs: paprika | kapie, ru: болгарский перец | сладкий перец | перец болгарский, uk: болгарський перець | солодкий перець, bg: чушка | чушки | пиперки | камба, el: πιπεριά | πιπεριές, tr: biber | biberli | dolmalık biber | kapya | kapya biber | çarliston, ar: فلفل رومي | فليفلة | فلفل حلو | فلفل أخضر | فلفل ألوان, he: גמבה | פלפלים, hi: शिमला मिर्च | कैप्सिकम | शिमला, th: พริกหวาน | พริกหยวก, vi: ớt chuông, id: paprika, ms: lada benggala, zh: 青椒 | 彩椒 | 甜椒 | 红椒 | 灯笼椒 | 圆椒, ja: ピーマン | パプリカ, ko: 피망 | 파프리카 }
+  names: { en: peppers | capsicum | sweet pepper | red pepper | green pepper | yellow pepper | mixed peppers | red bell pepper | green bell pepper | shimla mirch | jimmy nardello | nardello | corno di toro | lunchbox pepper | gypsy pepper | romano pepper | sweety drop | sweetie drop | biquinho | holy trinity | trinity | fajita veggies | fajita vegetables | fajita peppers | peperonata, es: pimiento | pimientos | morrón | pimiento morrón, fr: poivron, it: peperone | peperoni | cruschi | peperone crusco | papaccelle, de: paprika | paprikaschote, pt: pimentão | pimento | pimentos | pimenta biquinho, nl: paprika | puntpaprika, sv: paprika, pl: papryka, cs: paprika | kapie, ru: болгарский перец | сладкий перец | перец болгарский, uk: болгарський перець | солодкий перець, bg: чушка | чушки | пиперки | камба, el: πιπεριά | πιπεριές, tr: biber | biberli | dolmalık biber | kapya | kapya biber | çarliston, ar: فلفل رومي | فليفلة | فلفل حلو | فلفل أخضر | فلفل ألوان, he: גמבה | פלפלים, hi: शिमला मिर्च | कैप्सिकम | शिमला, th: พริกหวาน | พริกหยวก, vi: ớt chuông, id: paprika, ms: lada benggala, zh: 青椒 | 彩椒 | 甜椒 | 红椒 | 灯笼椒 | 圆椒, ja: ピーマン | パプリカ, ko: 피망 | 파프리카 }
 
 roasted red pepper:
   is: bell pepper
@@ -328,7 +328,7 @@ chili:
   per100g: { kcal: 40, protein: 1.9, carb: 8.8, fat: 0.4, fibre: 1.5, sugar: 5.3, sodium: 9 }
   role: seasoning
   serving: 6
-  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça, nl: chilipeper | spaanse peper | rode peper, sv: chili, pl: chili | papryczka chili, cs: chilli | chilli paprička, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber, ar: فلفل حار | تشيلي, he: צ'ילי | פלפל חריף, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit | gendot | cabe gendot, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
+  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça, nl: chilipeper | spaanse peper | rode peper | lombok | lombokpeper | rawit, sv: chili, pl: chili | papryczka chili, cs: chilli | chilli paprička, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber, ar: فلفل حار | تشيلي, he: צ'ילי | פלפל חריף, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit | gendot | cabe gendot, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
 
 green chili:
   is: chili
@@ -343,7 +343,7 @@ jalapeño:
   per100g: { kcal: 29, protein: 0.9, carb: 6.5, fat: 0.4, fibre: 2.8, sugar: 4.1, sodium: 3 }
   role: topping
   serving: 15
-  names: { en: jalapeno pepper | pickled jalapeño | jalepeno | jalapenos | cowboy candy | jalapeño coins, es: jalapeño, fr: jalapeño, it: jalapeño, de: jalapeño, pt: jalapeño, nl: jalapeño, sv: jalapeño, pl: jalapeño, cs: jalapeño, ru: халапеньо, uk: халапеньйо, bg: халапеньо, el: χαλαπένιο, tr: jalapeno biberi, ar: هالبينو | هالابينو | هلابينو | جالبينو, he: חלפיניו | חלפניו | הלפיניו, hi: हलापेन्यो | जलापेनो, th: ฮาลาปิโน, vi: ớt jalapeno, id: jalapeño, ms: jalapeño, zh: 墨西哥辣椒, ja: ハラペーニョ, ko: 할라피뇨 }
+  names: { en: jalapeno pepper | pickled jalapeño | jalepeno | jalapenos | cowboy candy | jalapeño coins, es: jalapeño, fr: jalapeño, it: jalapeño, de: jalapeño, pt: jalapeño | jalapenho, nl: jalapeño, sv: jalapeño, pl: jalapeño, cs: jalapeño, ru: халапеньо, uk: халапеньйо, bg: халапеньо, el: χαλαπένιο, tr: jalapeno biberi, ar: هالبينو | هالابينو | هلابينو | جالبينو, he: חלפיניו | חלפניו | הלפיניו, hi: हलापेन्यो | जलापेनो, th: ฮาลาปิโน, vi: ớt jalapeno, id: jalapeño, ms: jalapeño, zh: 墨西哥辣椒, ja: ハラペーニョ, ko: 할라피뇨 }
 
 habanero:
   is: chili
@@ -395,7 +395,7 @@ pumpkin:
   usda: 168449
   per100g: { kcal: 20, protein: 0.7, carb: 4.9, fat: 0.1, fibre: 1.1, sugar: 2.1, sodium: 1 }
   serving: 100
-  names: { en: kabocha | kaddu | calabaza | hokkaido pumpkin | pumpkin butter | buttercup squash | buttercup pumpkin | red kuri, es: calabaza | zapallo | auyama, fr: potiron | courge | citrouille | potimarron, it: zucca, de: kürbis | hokkaido, pt: abóbora | moranga | cabotiá | cabotchá | jerimum, nl: pompoen, sv: pumpa, pl: dynia | dyniowy, cs: dýně | dýňový | hokaido, ru: тыква | тыквенный, uk: гарбуз | гарбузовий, bg: тиква, el: κολοκύθα, tr: bal kabağı | balkabağı, ar: يقطين | قرع, he: דלעת, hi: कद्दू, th: ฟักทอง, vi: bí đỏ | bí ngô | bí, id: labu | labu kuning, ms: labu | labu merah | labu manis, zh: 南瓜 | 金瓜, ja: かぼちゃ | カボチャ | 南瓜 | パンプキン, ko: 호박 | 단호박 | 늙은호박 }
+  names: { en: kabocha | kaddu | calabaza | hokkaido pumpkin | pumpkin butter | buttercup squash | buttercup pumpkin | red kuri, es: calabaza | zapallo | auyama, fr: potiron | courge | citrouille | potimarron, it: zucca, de: kürbis | hokkaido, pt: abóbora | moranga | cabotiá | cabotchá | jerimum | quibebe, nl: pompoen, sv: pumpa, pl: dynia | dyniowy, cs: dýně | dýňový | hokaido, ru: тыква | тыквенный, uk: гарбуз | гарбузовий, bg: тиква, el: κολοκύθα, tr: bal kabağı | balkabağı, ar: يقطين | قرع, he: דלעת, hi: कद्दू, th: ฟักทอง, vi: bí đỏ | bí ngô | bí, id: labu | labu kuning, ms: labu | labu merah | labu manis, zh: 南瓜 | 金瓜, ja: かぼちゃ | カボチャ | 南瓜 | パンプキン, ko: 호박 | 단호박 | 늙은호박 }
 
 butternut squash:
   is: pumpkin
@@ -515,7 +515,7 @@ garlic chives:
   nearest: true
   per100g: { kcal: 30, protein: 3.3, carb: 4.4, fat: 0.7, fibre: 2.5, sugar: 1.9, sodium: 3 }
   serving: 25
-  names: { en: chinese chives | nira | buchu | yellow chives | chinese leek, th: กุยช่าย, vi: hẹ | bông hẹ, id: kucai, ms: kucai, zh: 韭菜 | 韭黄 | 韭, ja: ニラ | にら | 韮, ko: 부추 }
+  names: { en: chinese chives | nira | buchu | yellow chives | chinese leek, th: กุยช่าย, vi: hẹ | bông hẹ, id: kucai, ms: kucai, zh: 韭菜 | 韭黄 | 韭, ja: ニラ | にら | 韮, ko: 부추, pt: nirá }
 
 garlic scapes:
   is: garlic
@@ -539,7 +539,7 @@ carrot:
   usda: 170393
   per100g: { kcal: 41, protein: 0.9, carb: 9.6, fat: 0.2, fibre: 2.8, sugar: 4.7, sodium: 69 }
   serving: 50
-  names: { en: baby carrot | heritage carrot | gajar | chantenay | thumbelina | nantes carrot | rainbow carrot, es: zanahoria, fr: carotte, it: carota | carote, de: karotte | karotten | möhre | möhren | rüebli | mohrrübe | rübli, pt: cenoura, nl: wortel | wortelen | worteltjes | peen | bospeen, sv: morot | morötter | morots, pl: marchew | marchewka, cs: mrkev | mrkvový | karotka | mrkví | mrkve | mrkvička, ru: морковь | морковный | морковка, uk: морква | морквяний, bg: морков | моркови, el: καρότο, tr: havuç | havuçlu, ar: جزر, he: גזר, hi: गाजर, th: แครอท, vi: cà rốt, id: wortel, ms: lobak merah, zh: 胡萝卜 | 红萝卜 | 甘笋, ja: にんじん | 人参 | ニンジン | キャロット, ko: 당근 }
+  names: { en: baby carrot | heritage carrot | gajar | chantenay | thumbelina | nantes carrot | rainbow carrot, es: zanahoria, fr: carotte, it: carota | carote, de: karotte | karotten | möhre | möhren | rüebli | mohrrübe | rübli, pt: cenoura, nl: wortel | wortelen | worteltjes | peen | bospeen | winterpeen | waspeen | bospenen, sv: morot | morötter | morots, pl: marchew | marchewka, cs: mrkev | mrkvový | karotka | mrkví | mrkve | mrkvička, ru: морковь | морковный | морковка, uk: морква | морквяний, bg: морков | моркови, el: καρότο, tr: havuç | havuçlu, ar: جزر, he: גזר, hi: गाजर, th: แครอท, vi: cà rốt, id: wortel, ms: lobak merah, zh: 胡萝卜 | 红萝卜 | 甘笋, ja: にんじん | 人参 | ニンジン | キャロット, ko: 당근 }
 
 celery:
   is: vegetable
@@ -611,7 +611,7 @@ potato:
   tags: [starchy]
   role: starch
   serving: 170
-  names: { en: potatoes | new potato | baby potato | fingerling | russet | yukon gold | red potato | jersey royal | kipfler | tatties | aloo | alu | batata | patata | maris piper | king edward | yukon | peewee potato | idaho potato | kennebec | charlotte potato | red bliss | red skin | redskin potato | marble potato | creamer potato | ratte | pink fir | la ratte | butterball potato | german butterball | weiser potato | purple potato | carola | desiree | agria | cornish earlies | potatoe | tater | pommes | patate | tattie | salt potatoes | new pots | urulai, es: patata | patatas | papa | papas | cachelos | papines | papitas | papa cambray | papas cambray | papitas cambray, fr: pomme de terre | pommes de terre | patate | grenailles | pommes grenaille | rattes | pdt | pommes amandines | pommes de terre amandine, it: patata | patate, de: kartoffel | kartoffeln | erdäpfel | erdapfel | drillinge | kartöffelchen | grumbeere | pellkartoffel | pellkartoffeln | herdäpfel | salzkartoffeln, pt: batata | batatas | batata inglesa, nl: aardappel | aardappelen | krieltjes | aardappeltjes, sv: potatis | färskpotatis | mandelpotatis | amandinepotatis | amandine | delikatesspotatis | småpotatis | sparrispotatis | nypotatis | kulpotatis, pl: ziemniak | ziemniaki | ziemniaczany | kartofle | ziemniaczki | pyry | pyra | grule | talarki, cs: brambor | brambory | bramborový, ru: картофель | картошка | картофельный | бульба | картошечка, uk: картопля | картопляний, bg: картоф | картофи | картофен | картофки, el: πατάτα | πατάτες, tr: patates | patatesli, ar: بطاطس | بطاطا, he: תפוח אדמה | תפוחי אדמה | תפו"א | תפוא | תפודים, hi: आलू | पोटैटो | पोटेटो | बटाटा, th: มันฝรั่ง, vi: khoai tây, id: kentang, ms: kentang | ubi kentang, zh: 土豆 | 马铃薯 | 薯仔 | 洋芋 | 薯 | 山药蛋, ja: じゃがいも | ジャガイモ | ポテト | じゃが | 馬鈴薯 | 男爵 | 新じゃが | こふきいも | 粉ふきいも, ko: 감자 | 포테이토 | 알감자 | 햇감자 | 조림감자 }
+  names: { en: potatoes | new potato | baby potato | fingerling | russet | yukon gold | red potato | jersey royal | kipfler | tatties | aloo | alu | batata | patata | maris piper | king edward | yukon | peewee potato | idaho potato | kennebec | charlotte potato | red bliss | red skin | redskin potato | marble potato | creamer potato | ratte | pink fir | la ratte | butterball potato | german butterball | weiser potato | purple potato | carola | desiree | agria | cornish earlies | potatoe | tater | pommes | patate | tattie | salt potatoes | new pots | urulai, es: patata | patatas | papa | papas | cachelos | papines | papitas | papa cambray | papas cambray | papitas cambray, fr: pomme de terre | pommes de terre | patate | grenailles | pommes grenaille | rattes | pdt | pommes amandines | pommes de terre amandine, it: patata | patate, de: kartoffel | kartoffeln | erdäpfel | erdapfel | drillinge | kartöffelchen | grumbeere | pellkartoffel | pellkartoffeln | herdäpfel | salzkartoffeln, pt: batata | batatas | batata inglesa, nl: aardappel | aardappelen | krieltjes | aardappeltjes | kriel, sv: potatis | färskpotatis | mandelpotatis | amandinepotatis | amandine | delikatesspotatis | småpotatis | sparrispotatis | nypotatis | kulpotatis, pl: ziemniak | ziemniaki | ziemniaczany | kartofle | ziemniaczki | pyry | pyra | grule | talarki, cs: brambor | brambory | bramborový, ru: картофель | картошка | картофельный | бульба | картошечка, uk: картопля | картопляний, bg: картоф | картофи | картофен | картофки, el: πατάτα | πατάτες, tr: patates | patatesli, ar: بطاطس | بطاطا, he: תפוח אדמה | תפוחי אדמה | תפו"א | תפוא | תפודים, hi: आलू | पोटैटो | पोटेटो | बटाटा, th: มันฝรั่ง, vi: khoai tây, id: kentang, ms: kentang | ubi kentang, zh: 土豆 | 马铃薯 | 薯仔 | 洋芋 | 薯 | 山药蛋, ja: じゃがいも | ジャガイモ | ポテト | じゃが | 馬鈴薯 | 男爵 | 新じゃが | こふきいも | 粉ふきいも, ko: 감자 | 포테이토 | 알감자 | 햇감자 | 조림감자 }
 
 sweet potato:
   is: vegetable
@@ -674,7 +674,7 @@ plantain:
   tags: [starchy]
   role: starch
   serving: 120
-  names: { en: green banana | cooking banana | platano | raw banana | plantain chips | mariquitas | chifles, es: plátano macho | plátano verde | plátano maduro, fr: banane plantain, de: kochbanane, pt: banana-da-terra, nl: bakbanaan, vi: chuối xanh, sv: matbanan }
+  names: { en: green banana | cooking banana | platano | raw banana | plantain chips | mariquitas | chifles, es: plátano macho | plátano verde | plátano maduro, fr: banane plantain, de: kochbanane, pt: banana-da-terra | pacovã, nl: bakbanaan, vi: chuối xanh, sv: matbanan }
 
 jicama:
   is: vegetable
@@ -739,7 +739,7 @@ sprouts:
   per100g: { kcal: 23, protein: 4, carb: 2.1, fat: 0.7, fibre: 1.9, sugar: 0.2, sodium: 6 }
   role: topping
   serving: 12
-  names: { en: alfalfa | alfalfa sprouts | microgreens | micro greens | micro herbs | radish sprouts | kaiware | shoots | wheatgrass | micros | micro cress | micro salad | sunflower shoots | sunflower sprouts | mustard cress | micro basil, es: brotes | germinados | germen de alfalfa, fr: pousses | graines germées | luzerne, it: germogli, de: sprossen | keimlinge | keime, pt: brotos | rebentos, nl: kiemen, sv: groddar | skott, pl: kiełki, cs: klíčky | výhonky, ru: ростки | микрозелень | проростки, uk: мікрогрін | паростки, bg: кълнове, el: φύτρες, tr: filiz, ar: براعم, he: נבטים, hi: अंकुरित, th: ต้นอ่อน, vi: rau mầm, id: tunas muda, ms: tunas muda, zh: 苜蓿芽, ja: かいわれ | スプラウト | 貝割れ, ko: 새싹 | 무순 }
+  names: { en: alfalfa | alfalfa sprouts | microgreens | micro greens | micro herbs | radish sprouts | kaiware | shoots | wheatgrass | micros | micro cress | micro salad | sunflower shoots | sunflower sprouts | mustard cress | micro basil, es: brotes | germinados | germen de alfalfa, fr: pousses | graines germées | luzerne, it: germogli, de: sprossen | keimlinge | keime, pt: brotos | rebentos | alfafa, nl: kiemen, sv: groddar | skott, pl: kiełki, cs: klíčky | výhonky, ru: ростки | микрозелень | проростки, uk: мікрогрін | паростки, bg: кълнове, el: φύτρες, tr: filiz, ar: براعم, he: נבטים, hi: अंकुरित, th: ต้นอ่อน, vi: rau mầm, id: tunas muda, ms: tunas muda, zh: 苜蓿芽, ja: かいわれ | スプラウト | 貝割れ, ko: 새싹 | 무순 }
 
 pea shoots:
   is: vegetable
@@ -975,7 +975,7 @@ pickled vegetables:
   sometimes: [mustard, sulphites]
   role: topping
   serving: 35
-  names: { en: mixed pickles | giardiniera | torshi | tursu | pickled veg | pickled turnip | pickled carrot | pickled cabbage | escabeche vegetables, es: encurtidos, fr: légumes marinés, it: sottaceti | giardiniera, de: eingelegtes gemüse, pt: legumes em conserva, nl: tafelzuur | zuurgoed, sv: picklade grönsaker, pl: kiszonki | pikle, cs: nakládaná zelenina, ru: соленья | разносолы, uk: соління, bg: туршия, el: τουρσί, tr: turşu, ar: مخلل | مخللات | طرشي | كبيس, he: חמוצים, hi: सिरके वाली सब्ज़ी, th: ผักดอง, vi: dưa góp | dưa món | cà muối | dưa muối | dưa | dưa giá | sung muối | nhút, id: acar sayur, ms: jeruk, zh: 泡菜 | 咸菜 | 腌菜 | 酱菜 | 酱瓜 | 藠头, ja: 野菜のピクルス, ko: 절임채소 | 오복지 | 짠지 | 후쿠진즈케 }
+  names: { en: mixed pickles | giardiniera | torshi | tursu | pickled veg | pickled turnip | pickled carrot | pickled cabbage | escabeche vegetables, es: encurtidos, fr: légumes marinés, it: sottaceti | giardiniera | condiriso, de: eingelegtes gemüse, pt: legumes em conserva, nl: tafelzuur | zuurgoed, sv: picklade grönsaker, pl: kiszonki | pikle, cs: nakládaná zelenina, ru: соленья | разносолы, uk: соління, bg: туршия, el: τουρσί, tr: turşu, ar: مخلل | مخللات | طرشي | كبيس, he: חמוצים, hi: सिरके वाली सब्ज़ी, th: ผักดอง, vi: dưa góp | dưa món | cà muối | dưa muối | dưa | dưa giá | sung muối | nhút, id: acar sayur, ms: jeruk, zh: 泡菜 | 咸菜 | 腌菜 | 酱菜 | 酱瓜 | 藠头, ja: 野菜のピクルス, ko: 절임채소 | 오복지 | 짠지 | 후쿠진즈케 }
 
 pickled onion:
   is: onion

@@ -101,7 +101,7 @@ warka pastry:
   serving: 30
   defining: wheat flour 58, water 36
   usual: semolina 4, vegetable oil 2
-  names: { en: brik pastry | brick pastry, fr: feuille de brick | brick }
+  names: { en: brik pastry | brick pastry, fr: feuille de brick | brick | feuille de brique }
 ashta:
   role: sweet
   serving: 50

@@ -11,7 +11,7 @@ toast:
   serving: 60
   defining: bread 92
   usual: butter 8
-  names: { en: buttered toast | white toast | soldiers, es: pan tostado | media tostada | tostada entera | tostada con aceite | tostada con mantequilla | tostaditas | biscotes, fr: pain grillé | mouillettes, it: pane tostato, de: toastbrot | röstbrot, pt: torrada, sv: rostat bröd, cs: topinka | toust, ru: тост, uk: тост, bg: тост | препечен хляб | препечени филийки | препечена филийка | сухар, ar: توست | خبز محمص, hi: टोस्ट, th: ขนมปังปิ้ง | โทสต์ | ปังปิ้ง | ฮันนี่โทสต์, zh: 吐司 | 多士 | 厚片 | 烤面包, ja: トースト | ハニートースト, ko: 토스트, el: φρυγανισμένο ψωμί, ms: roti kahwin | roti stim, tr: kızarmış ekmek, he: לחם קלוי | צנים | טוסטונים, nl: toastje | geroosterd brood }
+  names: { en: buttered toast | white toast | soldiers, es: pan tostado | media tostada | tostada entera | tostada con aceite | tostada con mantequilla | tostaditas | biscotes | tostada de mantequilla | tostadas con mantequilla | tostada con mermelada | tostada con jamón | tostada de jamón, fr: pain grillé | mouillettes, it: pane tostato, de: toastbrot | röstbrot, pt: torrada, sv: rostat bröd, cs: topinka | toust, ru: тост, uk: тост, bg: тост | препечен хляб | препечени филийки | препечена филийка | сухар, ar: توست | خبز محمص, hi: टोस्ट, th: ขนมปังปิ้ง | โทสต์ | ปังปิ้ง | ฮันนี่โทสต์, zh: 吐司 | 多士 | 厚片 | 烤面包, ja: トースト | ハニートースト, ko: 토스트, el: φρυγανισμένο ψωμί, ms: roti kahwin | roti stim, tr: kızarmış ekmek, he: לחם קלוי | צנים | טוסטונים, nl: toastje | geroosterd brood }
 
 whole wheat bread:
   role: starch
@@ -67,7 +67,7 @@ focaccia:
   defining: wheat flour 60, water 28, olive oil 10
   usual: yeast 1, rosemary 0.3, salt 1.5
   occasional: soybean oil
-  names: { fr: fougasse, it: schiacciata | focacce | scaccia | scacciata | covaccino, ru: фокачча, bg: фокача, he: פוקאצ'ה | פוקצ'ה | פוקצ'ת, zh: 佛卡夏, ja: フォカッチャ, ko: 포카치아, uk: фокача, el: φοκάτσια, ar: فوكاشيا, hi: फोकाचा, th: ฟอคคาเซีย, pt: corniccione | cornicione, cs: fokáča }
+  names: { fr: fougasse, it: schiacciata | focacce | scaccia | scacciata | covaccino | schiaccia, ru: фокачча, bg: фокача, he: פוקאצ'ה | פוקצ'ה | פוקצ'ת, zh: 佛卡夏, ja: フォカッチャ, ko: 포카치아, uk: фокача, el: φοκάτσια, ar: فوكاشيا, hi: फोकाचा, th: ฟอคคาเซีย, pt: corniccione | cornicione, cs: fokáča }
 
 bread roll:
   role: starch
@@ -221,7 +221,7 @@ breading:
   defining: breadcrumbs 52, wheat flour 20
   usual: egg 22, milk 5, salt 1
   occasional: soy, mustard, celery
-  names: { en: crumb coating, fr: panure, it: panatura, de: panade | knusperpanade, pl: panierka, ru: панировка, bg: панировка, sv: panering, es: empanizado de | rebozado de, nl: paneerlaag | krokant jasje | krokante korst | paneerkorst, cs: trojobal }
+  names: { en: crumb coating, fr: panure, it: panatura, de: panade | knusperpanade, pl: panierka, ru: панировка, bg: панировка, sv: panering, es: empanizado de | rebozado de, nl: paneerlaag | krokant jasje | krokante korst | paneerkorst, cs: trojobal, pt: empanamento }
 
 seasoned flour coating:
   role: topping

@@ -27,7 +27,7 @@ creamy garlic sauce:
   serving: 40
   defining: garlic 5
   usual: mayonnaise 48, yogurt 45, lemon juice 2, salt 0.5
-  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo }
+  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo }
 
 tartar sauce:
   role: sauce
@@ -51,7 +51,7 @@ burger sauce:
   defining: mayonnaise 62
   usual: ketchup 18, pickle 12, mustard 5, sugar 3
   occasional: worcestershire sauce
-  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce | dijonnaise | mustard mayo, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne, de: burgersauce, nl: joppiesaus | samuraisaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial, pt: molho especial | molho billy jack }
+  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce | dijonnaise | mustard mayo, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï, de: burgersauce, nl: joppiesaus | samuraisaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial, pt: molho especial | molho billy jack }
 
 marie rose sauce:
   role: sauce
@@ -241,7 +241,7 @@ pico de gallo:
   serving: 45
   defining: tomato 68, onion 20
   usual: jalapeño 4, cilantro 3, lime juice 4, salt 1
-  names: { en: pico | salsa fresca, es: salsa mexicana | pebre | chirmol | salsa bandera | xnipec, pt: vinagrete | molho à campanha, sv: tomatröra, it: alla catalana | catalana di }
+  names: { en: pico | salsa fresca, es: salsa mexicana | pebre | chirmol | salsa bandera | xnipec, pt: vinagrete | molho à campanha, sv: tomatröra, it: alla catalana | catalana di | crudaiola }
 
 salsa criolla:
   role: sauce
@@ -342,7 +342,7 @@ skordalia:
   defining: garlic 6, olive oil 24
   usual: potato 55, bread 10, vinegar 4, salt 1
   occasional: walnut, almond
-  names: { el: σκορδαλιά }
+  names: { el: σκορδαλιά, bg: скордалия }
 
 tirokafteri:
   role: sauce

@@ -115,7 +115,7 @@ emulsion:
   serving: 25
   usual: vegetable oil 50, water 40, lemon juice 8, salt 1
   occasional: egg yolk, butter, soy lecithin
-  names: { sv: emulsion }
+  names: { sv: emulsion, pt: emulsão }
 
 espuma:
   role: topping

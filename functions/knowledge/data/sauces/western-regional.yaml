@@ -295,14 +295,14 @@ egg drop dumplings:
   defining: wheat flour 38, egg 42
   usual: water 20
   occasional: milk
-  names: { de: einlauf | eiereinlauf | riebele, cs: kapání, pl: lane kluski | kluski lane | lane ciasto | lanym ciastem | kluski kładzione | kładzione, uk: затірка, sv: klimp }
+  names: { de: einlauf | eiereinlauf | riebele | reibteig | eintropf, cs: kapání | játrová rýže, pl: lane kluski | kluski lane | lane ciasto | lanym ciastem | kluski kładzione | kładzione, uk: затірка, sv: klimp }
 
 egg royale:
   role: topping
   serving: 30
   defining: egg 60
   usual: milk 40
-  names: { de: eierstich, cs: svítek | sedlina }
+  names: { de: eierstich | eistich, cs: svítek | sedlina }
 
 egg and cream liaison:
   role: sauce
@@ -654,7 +654,7 @@ guazzetto:
   defining: tomato 45
   usual: fish stock 30, white wine 14, olive oil 9, garlic 2
   occasional: clam, mussel
-  names: { it: guazzetto | in guazzetto }
+  names: { it: guazzetto | in guazzetto | trabaccolara }
 
 salmoriglio:
   role: sauce
