@@ -108,7 +108,7 @@ function readTurnedLine(pickFont, dice) {
 
 /** Some Chinese and Japanese lines are columns, which the reader tries both lying and restacked. */
 function readUprightLine(pickFont, dice) {
-  const column = set === 'han' && dice.odds(0.4);
+  const column = set === 'han' && dice.odds(0.25);
   return readLine(set, pickFont, dice, { column, restacked: column && dice.odds(0.3) });
 }
 

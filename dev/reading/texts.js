@@ -32,7 +32,7 @@ const spelled = (lists) =>
 
 /**
  * For each head: the characters of its words, how many letters it may learn, whether it leaves
- * spaces out, its own digits, and a general word list for each of its languages.
+ * spaces out, its own digits, what follows a number, and a general word list for each of its languages.
  */
 export const SCRIPTS = {
   latin: {
@@ -65,9 +65,16 @@ export const SCRIPTS = {
     shares: { ja: 6, 'zh-Hant': 3, zh: 1 },
     size: 1300,
     unspaced: 0.92,
+    units: ['円', '円', '円(税込)', '元'],
     digits: '〇一二三四五六七八九',
   },
-  hangul: { pattern: /^[가-힣]+$/, lists: spelled({ ko: 'ko' }), size: 1300, unspaced: 0.5 },
+  hangul: {
+    pattern: /^[가-힣]+$/,
+    lists: spelled({ ko: 'ko' }),
+    size: 1300,
+    unspaced: 0.5,
+    units: ['원', '인분', 'g'],
+  },
   thai: { pattern: /^[ก-ฺเ-์]+$/, lists: spelled({ th: 'th_TH' }), unspaced: 0.85 },
   cyrillic: {
     pattern: /^[А-яЁёЄєІіЇїҐґ]+$/,
@@ -152,7 +159,7 @@ function price(dice) {
 
 /** Writes menu-like lines in a script: words, prices, punctuation and the odd English word. */
 export function createWriter(script) {
-  const { size, unspaced = 0, digits = '', lists } = SCRIPTS[script];
+  const { size, unspaced = 0, digits = '', units = [], lists } = SCRIPTS[script];
   const languages = Object.keys(lists).map((lang) => loadLanguage(lang, SCRIPTS[script]));
   const english = loadLanguage('en', SCRIPTS.latin);
   const alphabet = [...chooseAlphabet(languages, size), ...digits];
@@ -204,7 +211,7 @@ export function createWriter(script) {
           `"${word}"`,
           `${word}${dice.pickone([..."*!.':"])}`,
         ]);
-      text += dice.odds(0.08) ? ` ${price(dice)} ` : word;
+      text += dice.odds(0.08) ? ` ${price(dice)}${dice.pickone(['', ...units])} ` : word;
       if (text.length >= length) break;
       if (script === 'han' && dice.odds(0.06)) text += dice.pickone([...'、·']);
       else if (dice.odds(0.14))

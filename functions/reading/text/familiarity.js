@@ -1,5 +1,5 @@
 import { REACH, createLetterModel } from './letter-model.js';
-import { isRightToLeft, scriptOf } from './letters.js';
+import { isRightToLeft, lettersOf, scriptOf } from './letters.js';
 
 /**
  * How much likelier a reading is for being spelled like food, in nats. The decoder weighs this
@@ -7,12 +7,14 @@ import { isRightToLeft, scriptOf } from './letters.js';
  */
 
 /** The letter model's say, and the least that it may make of a letter, since menus hold other words too. */
-const SPELLING = { weight: 0.8, floor: 0.03 };
+const SPELLING = { weight: 0.8, floor: 0.03, denseFloor: 0.6 };
 /** A letter gains nothing if its chance is one in so many, as in words that we do not know. */
 const CHOICES = { han: 300, japanese: 40, hangul: 120, thai: 20, other: 10 };
 const WORD_BONUS = { perLetter: 0.3, most: 2 };
 /** A lone letter and a comma gain what the letter might in a word, or C,O,D would become a fish. */
 const LISTED_CODE = 1.2;
+/** No food is spelled with 円, but after a number nothing is likelier. */
+const CURRENCY = { letters: '円元원', bonus: 3 };
 const COST = {
   /** For a change of alphabet within a word, as from a Cyrillic А to a Latin A, or for a digit in one. */
   mixedWord: 3,
@@ -21,6 +23,8 @@ const COST = {
 };
 /** Short words and codes match something by chance. */
 const SHORTEST_WORD = 3;
+/** Without spaces, so many letters in a row count as known if some term has them. */
+const RUNS = [2, 3, 4];
 
 const DENSE = /[\p{sc=Han}\p{sc=Hangul}]/u;
 const UNSPACED = /[\p{sc=Han}\p{sc=Hangul}\p{sc=Hiragana}\p{sc=Katakana}ー\p{sc=Thai}]/u;
@@ -49,6 +53,8 @@ const traitsOf = lazily((letter) => {
     spelled: caseless(letter),
     unspaced: isUnspaced(letter),
     backwards: isRightToLeft(letter),
+    floor: DENSE.test(letter) ? SPELLING.denseFloor : SPELLING.floor,
+    isDigit: /\d/.test(letter),
     isOdd: /[\d#+|\p{Sc}]/u.test(letter),
   };
 });
@@ -81,9 +87,9 @@ export function createFamiliarity(terms) {
   const modelOf = lazily((alphabet) => createLetterModel(termsIn(alphabet)));
   const runsIn = lazily((alphabet) => {
     const runs = new Set();
-    for (const term of termsIn(alphabet))
-      for (let from = 0; from < term.length; from++)
-        for (const length of [2, 3, 4]) runs.add(term.slice(from, from + length));
+    for (const letters of termsIn(alphabet).map(lettersOf))
+      for (const from of letters.keys())
+        for (const length of RUNS) runs.add(letters.slice(from, from + length).join(''));
     return runs;
   });
   const charactersOf = lazily(
@@ -106,10 +112,10 @@ export function createFamiliarity(terms) {
     );
   }
 
-  const gainOf = ({ script, alphabet }, text) =>
+  const gainOf = ({ script, alphabet, floor }, text) =>
     termsIn(alphabet).length &&
     SPELLING.weight *
-      Math.log(SPELLING.floor + (CHOICES[script] ?? CHOICES.other) * modelOf(alphabet)(text));
+      Math.log(floor + (CHOICES[script] ?? CHOICES.other) * modelOf(alphabet)(text));
 
   function closed(state) {
     const { bonus, settled, last, word } = state;
@@ -135,6 +141,8 @@ export function createFamiliarity(terms) {
     after(state, letter) {
       if (letter === ' ') return closed(state);
       const last = traitsOf(letter);
+      if (state.last.isDigit && CURRENCY.letters.includes(letter))
+        return stateOf(state.bonus + CURRENCY.bonus, last);
       if (!last.script) {
         const asCode = letter === ',' && state.word.length === 1 ? LISTED_CODE : 0;
         const interrupted = state.word !== '' && last.isOdd;
@@ -157,16 +165,14 @@ export function createFamiliarity(terms) {
     knownStretches(letters) {
       const text = letters.join('');
       if (!isUnspaced(text)) return isWord(caseless(text)) ? [[0, letters.length]] : [];
+      const isRun = ([from, to]) => {
+        const run = letters.slice(from, to).join('');
+        const runs = isUnspaced(run[0]) && runsIn(traitsOf(run[0]).alphabet);
+        return to <= letters.length && (to - from > 2 || DENSE.test(run)) && runs && runs.has(run);
+      };
       return letters
-        .map((letter, from) => [from, from + (DENSE.test(letter + letters[from + 1]) ? 2 : 3)])
-        .filter(
-          ([from, to]) =>
-            to <= letters.length &&
-            isUnspaced(letters[from]) &&
-            runsIn(traitsOf(letters[from]).alphabet).has(
-              letters.slice(from, to).join('').slice(0, 4),
-            ),
-        );
+        .flatMap((_, from) => RUNS.map((length) => [from, from + length]))
+        .filter(isRun);
     },
 
     /** Whether a Chinese character is used in this form in a language's terms. */

@@ -14,6 +14,13 @@ import { scriptOf } from './letters.js';
 
 /** The stock recogniser takes the 噌 of miso for a character that Japanese does not have. */
 const LOOKALIKES_IN_JAPANESE = '噜 噌|嚕 噌';
+/** In Japanese these pairs have all but one shape, so only the word that they stand in tells them apart. */
+const TWINS =
+  'ー一 へヘ べベ ぺペ りリ カ力 ハ八 ニ二 ロ口 タ夕 ト卜 エ工 丼井 っつ ッツ ゃや ャヤ ゅゆ ュユ ょよ ョヨ'.split(
+    ' ',
+  );
+/** Of the pair's joint chance, each twin gets a share between these. */
+const TWIN_SHARE = { least: 0.6, most: 0.95 };
 const FORMS = {
   zh: ConverterFactory([simplifiedForms]),
   'zh-Hant': ConverterFactory([traditionalForms, formsBeforeJapanese], [taiwanForms]),
@@ -48,6 +55,17 @@ function languageOf(frames, least) {
     : null;
 }
 
+function levelTwins(options) {
+  for (const pair of TWINS) {
+    const chances = [...pair].map((letter) => options.get(letter) ?? 0);
+    const joint = chances[0] + chances[1];
+    if (!joint) continue;
+    chances.forEach((chance, i) =>
+      options.set(pair[i], TWIN_SHARE.most * chance + TWIN_SHARE.least * (joint - chance)),
+    );
+  }
+}
+
 /**
  * @param {Map<string, number>[][]} lattices of all a page's Chinese or Japanese lines
  * @returns a function that rewrites a line's lattice in the forms of its language
@@ -61,6 +79,12 @@ export function createFormChooser(lattices, familiarity) {
       isHan(letter) && !familiarity.isWrittenIn(lang, letter) ? FORMS[lang](letter) : letter,
       lang !== 'ja' && isKana(letter) ? KANA_IN_CHINESE : 1,
     ];
-    return reweighed(lattice, { stock, stockShare: lang === 'zh' ? STOCK_SHARE : 0, rewrite });
+    const inForms = reweighed(lattice, {
+      stock,
+      stockShare: lang === 'zh' ? STOCK_SHARE : 0,
+      rewrite,
+    });
+    if (lang === 'ja') inForms.forEach(levelTwins);
+    return inForms;
   };
 }

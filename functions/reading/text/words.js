@@ -5,9 +5,6 @@ import { LOST, reorder, scriptOf } from './letters.js';
 /** A letter below this is as likely wrong as right, unless it is part of a known word. */
 const DOUBTFUL = 0.5;
 
-/** A food word whose letters average less than this, geometrically, is only the decoder's guess. */
-const GUESS = 0.6;
-
 /** What a letter adds to a reading's merit for being part of a known word. */
 const KNOWN_MERIT = 0.3;
 
@@ -49,7 +46,8 @@ function evenCase(word) {
   return word.match(/\p{Lu}/gu).length >= word.length / 2 ? word.toUpperCase() : word;
 }
 
-const isGuess = (marks) => mean(marks.map(({ chance }) => Math.log(chance))) < Math.log(GUESS);
+/** A food word whose letters are doubtful on geometric average is only the decoder's guess. */
+const isGuess = (marks) => mean(marks.map(({ chance }) => Math.log(chance))) < Math.log(DOUBTFUL);
 
 /** The letters among some marks, each with whether it is `known`: part of a food word. */
 function lettersAmong(marks, familiarity) {

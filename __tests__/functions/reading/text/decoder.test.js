@@ -25,7 +25,7 @@ const TERMS = {
   ar: ['سمك'],
   zh: ['炒肉', '烧鸡', '猪肉'],
   'zh-Hant': ['燒雞', '豬肉'],
-  ja: ['焼きそば'],
+  ja: ['焼きそば', 'カレー'],
 };
 const familiarity = createFamiliarity(
   new Map(Object.entries(TERMS).flatMap(([lang, terms]) => terms.map((term) => [term, [lang]]))),
@@ -57,6 +57,8 @@ describe('decoding', () => {
     ['gives Arabic digits as 0 to 9', ['٢٥ كمس'], 'سمك 25'],
     ['keeps a faint code', ['(', { G: 0.6, '': 0.4 }, { F: 0.6, '': 0.4 }, ')'], '(GF)'],
     ['keeps a faint code that touches its dish', ['salad', { 7: 0.6, '': 0.4 }], 'salad7'],
+    ['keeps a character that no food has', ['炒', { 申: 0.7, '': 0.3 }], '炒申'],
+    ['reads a currency after a number', ['580', { 月: 0.6, 円: 0.4 }], '580円'],
     ['keeps a doubled letter', ['coffee'], 'coffee'],
     ['keeps a clear word that is nearly a food', [{ b: 0.985, m: 0.015 }, 'ustard'], 'bustard'],
     ['keeps the likelier of two foods', ['pea', { r: 0.55, s: 0.45 }], 'pear'],
@@ -97,6 +99,7 @@ describe('forms of Chinese characters', () => {
   const cases = [
     ['simplified', ['猪肉', '烧鸡'], '烧鸡'],
     ['traditional', ['豬肉', '烧雞'], '燒雞'],
+    ['katakana', ['うどん', '力レ一'], 'カレー'],
     ['Japanese', ['うどん', '烧きそば'], '焼きそば'],
   ];
   for (const [kind, lines, last] of cases) {
