@@ -49,7 +49,7 @@ dishes:
     english: braised dish
     usual: chicken 200, vegetable 110, home-style wok seasoning 26, wok aromatics 12, vegetable oil 18, water 60
     occasional: doubanjiang
-    names: { zh: 干烧 | 焖 | 烩 | 扒 | 炖 | 煨 | 油焖 | 侉炖 | 垮炖 | 跨炖 | 家焖 | 家炖 | 㸆 | 焖锅 }
+    names: { zh: 干烧 | 焖 | 烩 | 扒 | 炖 | 煨 | 油焖 | 侉炖 | 垮炖 | 跨炖 | 家焖 | 家炖 | 㸆 | 焖锅 | 绘 }
   master-stock braised dish:
     course: starter
     method: stewed
@@ -131,7 +131,7 @@ dishes:
     english: blanched dish
     usual: choy sum 240, seasoned soy for steaming 30, vegetable oil 10, wok aromatics 8
     occasional: oyster sauce
-    names: { zh: 白灼 }
+    names: { zh: 白灼 | 白勺 }
   sichuan boiled dish:
     course: main
     method: boiled

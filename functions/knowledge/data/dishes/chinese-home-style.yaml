@@ -745,7 +745,7 @@ dishes:
     method: pan-fried
     defining: egg 52
     usual: vegetable oil 7, soy sauce 3
-    names: { zh: 荷包蛋 | 金钱蛋 | 赛螃蟹 | 合菜盖帽 | 虎皮蛋 | 摊鸡蛋 | 摊黄菜 }
+    names: { zh: 荷包蛋 | 金钱蛋 | 赛螃蟹 | 合菜盖帽 | 虎皮蛋 | 摊鸡蛋 | 摊黄菜 | 跑蛋 }
   three-shred salad:
     course: starter
     defining: carrot 50

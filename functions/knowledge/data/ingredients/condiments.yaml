@@ -139,7 +139,7 @@ doenjang:
   usually: [gluten]
   role: seasoning
   serving: 18
-  names: { en: soybean paste | fermented soybean paste | korean soybean paste | bean paste | taucu | tauco | tao jiao | dwenjang, vi: tương | tương bần | tương hột | tương đậu | tương đậu nành, zh: 面豉, ja: テンジャン, ko: 된장 | 막장 }
+  names: { en: soybean paste | fermented soybean paste | korean soybean paste | bean paste | taucu | tauco | tao jiao | dwenjang, vi: tương | tương bần | tương hột | tương đậu | tương đậu nành, zh: 面豉, ja: テンジャン, ko: 된장 | 막장 | 메주 | 메줏가루 }
 
 ketchup:
   is: tomato
@@ -387,7 +387,7 @@ yeast:
   per100g: { kcal: 325, protein: 40.4, carb: 41.2, fat: 7.6, fibre: 26.9, sugar: 0, sodium: 51 }
   role: seasoning
   serving: 2
-  names: { en: baker's yeast | dried yeast | koji, es: levadura, fr: levure, it: lievito, de: hefe | germ, pt: fermento, nl: gist, sv: jäst, pl: drożdże, cs: droždí | drožďový, ru: дрожжи, uk: дріжджі, bg: мая, el: μαγιά, tr: maya, ar: خميرة, he: שמרים, hi: खमीर, th: ยีสต์, vi: men nở, id: ragi, ms: yis, zh: 酵母, ja: 酵母 | 麹 | 塩麹, ko: 효모 }
+  names: { en: baker's yeast | dried yeast | koji, es: levadura, fr: levure, it: lievito, de: hefe | germ, pt: fermento, nl: gist, sv: jäst, pl: drożdże, cs: droždí | drožďový, ru: дрожжи, uk: дріжджі, bg: мая, el: μαγιά, tr: maya, ar: خميرة, he: שמרים, hi: खमीर, th: ยีสต์, vi: men nở, id: ragi, ms: yis, zh: 酵母, ja: 酵母 | 麹 | 塩麹, ko: 효모 | 이스트 }
 
 baking powder:
   usda: 172804

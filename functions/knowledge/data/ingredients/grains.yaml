@@ -234,7 +234,7 @@ rice:
   tags: [grain]
   role: starch
   serving: 180
-  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo, ar: أرز | رز | تمن | عيش أبيض, he: אורז, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad }
+  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo, ar: أرز | رز | تمن | عيش أبيض, he: אורז, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad }
 
 white rice:
   is: rice
@@ -323,7 +323,7 @@ rice flour:
   per100g: { kcal: 366, protein: 6, carb: 80.1, fat: 1.4, fibre: 2.4, sugar: 0.1, sodium: 0 }
   tags: [refined]
   serving: 30
-  names: { en: ground rice | rice starch | rice powder, es: harina de arroz, fr: farine de riz, it: farina di riso, de: reismehl, pt: farinha de arroz, nl: rijstmeel | rijstebloem, sv: rismjöl, pl: mąka ryżowa, cs: rýžová mouka, ru: рисовая мука, uk: рисове борошно, bg: оризово брашно, el: ρυζάλευρο, tr: pirinç unu, ar: دقيق الأرز, he: קמח אורז, hi: चावल का आटा, th: แป้งข้าวเจ้า, vi: bột gạo, id: tepung beras, ms: tepung beras, zh: 粘米粉, ja: 米粉, ko: 쌀가루 }
+  names: { en: ground rice | rice starch | rice powder, es: harina de arroz, fr: farine de riz, it: farina di riso, de: reismehl, pt: farinha de arroz, nl: rijstmeel | rijstebloem, sv: rismjöl, pl: mąka ryżowa, cs: rýžová mouka, ru: рисовая мука, uk: рисове борошно, bg: оризово брашно, el: ρυζάλευρο, tr: pirinç unu, ar: دقيق الأرز, he: קמח אורז, hi: चावल का आटा, th: แป้งข้าวเจ้า, vi: bột gạo, id: tepung beras, ms: tepung beras, zh: 粘米粉, ja: 米粉, ko: 쌀가루 | 멥쌀가루 | 찹쌀풀 }
 
 glutinous rice flour:
   is: rice flour
@@ -390,7 +390,7 @@ cornstarch:
   tags: [refined]
   role: seasoning
   serving: 6
-  names: { en: corn starch | cornflour | starch | maizena, es: maicena | almidón | fécula, fr: fécule | amidon | maïzena, it: amido, de: speisestärke | maisstärke | stärke, pt: amido de milho | maisena, nl: maïzena | zetmeel, sv: majsstärkelse | maizena, pl: skrobia, cs: škrob, ru: крахмал, uk: крохмаль, bg: нишесте, el: κορν φλάουρ, tr: nişasta, ar: نشا, he: קורנפלור, hi: कॉर्नफ्लोर, th: แป้งข้าวโพด, vi: bột bắp, id: maizena | tepung maizena, ms: tepung jagung, zh: 淀粉 | 生粉, ja: コーンスターチ | でん粉, ko: 전분 | 녹말 }
+  names: { en: corn starch | cornflour | starch | maizena, es: maicena | almidón | fécula, fr: fécule | amidon | maïzena, it: amido, de: speisestärke | maisstärke | stärke, pt: amido de milho | maisena, nl: maïzena | zetmeel, sv: majsstärkelse | maizena, pl: skrobia, cs: škrob, ru: крахмал, uk: крохмаль, bg: нишесте, el: κορν φλάουρ, tr: nişasta, ar: نشا, he: קורנפלור, hi: कॉर्नफ्लोर, th: แป้งข้าวโพด, vi: bột bắp, id: maizena | tepung maizena, ms: tepung jagung, zh: 淀粉 | 生粉, ja: コーンスターチ | でん粉, ko: 전분 | 녹말 | 녹말가루 }
 
 potato starch:
   is: potato

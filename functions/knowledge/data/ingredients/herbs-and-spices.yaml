@@ -253,7 +253,7 @@ spice:
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   role: seasoning
   serving: 2
-  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos, nl: specerijen, sv: kryddor, pl: przyprawy, cs: koření, ru: специи | пряности | приправы, uk: спеції | прянощі, bg: подправки, el: μπαχαρικά, tr: baharat, ar: بهارات | توابل | تتبيلة | خلطة | متبلة, he: תבלינים, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 }
+  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos, nl: specerijen, sv: kryddor, pl: przyprawy, cs: koření, ru: специи | пряности | приправы, uk: спеції | прянощі, bg: подправки, el: μπαχαρικά, tr: baharat, ar: بهارات | توابل | تتبيلة | خلطة | متبلة, he: תבלינים, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
 
 salt:
   usda: 173468
@@ -305,7 +305,7 @@ dried chili:
   usda: 168570
   per100g: { kcal: 324, protein: 10.6, carb: 69.9, fat: 5.8, fibre: 28.7, sugar: 41.1, sodium: 91 }
   serving: 3
-  names: { en: dried chilli | dried red chili | chile de arbol | arbol | dry chilli, es: chile de árbol | ñora | choricero | pimiento choricero, th: พริกแห้ง, id: cabai kering, ms: cili kering, zh: 干辣椒 | 干椒, ja: 鷹の爪 }
+  names: { en: dried chilli | dried red chili | chile de arbol | arbol | dry chilli, es: chile de árbol | ñora | choricero | pimiento choricero, th: พริกแห้ง, id: cabai kering, ms: cili kering, zh: 干辣椒 | 干椒, ja: 鷹の爪, ko: 실고추 }
 
 chili flakes:
   is: chili
@@ -423,7 +423,7 @@ cumin:
   is: spice
   usda: 170923
   per100g: { kcal: 375, protein: 17.8, carb: 44.2, fat: 22.3, fibre: 10.5, sugar: 2.3, sodium: 168 }
-  names: { en: cumin seed | jeera | zeera, es: comino, fr: cumin, it: cumino, de: kreuzkümmel, pt: cominho, nl: komijn, sv: spiskummin, pl: kmin rzymski | kumin, cs: římský kmín, ru: зира | кумин, uk: зіра | кумин, bg: кимион, el: κύμινο, tr: kimyon, ar: كمون, he: כמון, hi: जीरा | ज़ीरा, th: ยี่หร่า, vi: thì là ai cập, id: jintan | jinten, ms: jintan putih, zh: 孜然, ja: クミン, ko: 쯔란 | 커민 }
+  names: { en: cumin seed | jeera | zeera, es: comino, fr: cumin, it: cumino, de: kreuzkümmel, pt: cominho, nl: komijn, sv: spiskummin, pl: kmin rzymski | kumin, cs: římský kmín, ru: зира | кумин, uk: зіра | кумин, bg: кимион, el: κύμινο, tr: kimyon, ar: كمون, he: כמון, hi: जीरा | ज़ीरा, th: ยี่หร่า, vi: thì là ai cập, id: jintan | jinten, ms: jintan putih, zh: 孜然 | 子然, ja: クミン, ko: 쯔란 | 커민 }
 
 coriander seed:
   is: spice
@@ -472,7 +472,7 @@ cinnamon:
   usda: 171320
   per100g: { kcal: 247, protein: 4, carb: 80.6, fat: 1.2, fibre: 53.1, sugar: 2.2, sodium: 10 }
   serving: 1
-  names: { en: cassia | dalchini | canela, es: canela, fr: cannelle, it: cannella, de: zimt | zimtstange, pt: canela, nl: kaneel, sv: kanel, pl: cynamon, cs: skořice | skořicový, ru: корица, uk: кориця, bg: канела, el: κανέλα, tr: tarçın, ar: قرفة | دارسين, he: קינמון, hi: दालचीनी, th: อบเชย | ซินนามอน, vi: quế, id: kayu manis, ms: kayu manis, zh: 肉桂 | 桂皮, ja: シナモン, ko: 시나몬 | 계피 }
+  names: { en: cassia | dalchini | canela, es: canela, fr: cannelle, it: cannella, de: zimt | zimtstange, pt: canela, nl: kaneel, sv: kanel, pl: cynamon, cs: skořice | skořicový, ru: корица, uk: кориця, bg: канела, el: κανέλα, tr: tarçın, ar: قرفة | دارسين, he: קינמון, hi: दालचीनी, th: อบเชย | ซินนามอน, vi: quế, id: kayu manis, ms: kayu manis, zh: 肉桂 | 桂皮, ja: シナモン, ko: 시나몬 | 계피 | 계핏가루 }
 
 clove:
   is: spice

@@ -249,7 +249,7 @@ kinako:
   english: roasted soy flour
   role: topping
   serving: 8
-  names: { en: soy flour | soybean flour | soybean powder | roasted soybean flour, es: harina de soja, fr: farine de soja, it: farina di soia, de: sojamehl, zh: 黄豆粉, ja: きな粉 | きなこ | 黄な粉, ko: 콩가루 | 콩고물 }
+  names: { en: soy flour | soybean flour | soybean powder | roasted soybean flour, es: harina de soja, fr: farine de soja, it: farina di soia, de: sojamehl, zh: 黄豆粉, ja: きな粉 | きなこ | 黄な粉, ko: 콩가루 | 콩고물 | 고물 }
 
 soy protein:
   is: soy

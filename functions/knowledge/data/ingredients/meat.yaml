@@ -248,7 +248,7 @@ pork bone:
   usda: 22706010
   per100g: { kcal: 236, protein: 26.2, carb: 0, fat: 13.8, fibre: 0, sugar: 0, sodium: 364 }
   serving: 150
-  names: { en: pork neck bone | pork backbone | pork spine, th: เล้ง, vi: xương heo | xí quách | xương | xương ống | đuôi heo | đuôi lợn, zh: 筒骨 | 大骨 | 龙骨 | 脊骨 | 棒骨 | 筒子骨 | 扇骨 | 猪尾 | 腔骨 | 颈骨 | 骨头, ko: 등뼈 | 돼지뼈 | 돈뼈 | 돈등뼈 | 뼈다귀 | 뼈 }
+  names: { en: pork neck bone | pork backbone | pork spine, th: เล้ง, vi: xương heo | xí quách | xương | xương ống | đuôi heo | đuôi lợn, zh: 筒骨 | 大骨 | 龙骨 | 脊骨 | 棒骨 | 筒子骨 | 扇骨 | 猪尾 | 腔骨 | 颈骨 | 骨头, ko: 등뼈 | 돼지뼈 | 돈뼈 | 돈등뼈 | 뼈다귀 | 뼈 | 잡뼈 }
 
 pork knuckle:
   is: pork

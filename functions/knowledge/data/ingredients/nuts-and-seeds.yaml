@@ -125,7 +125,7 @@ pine nut:
   usda: 170591
   per100g: { kcal: 673, protein: 13.7, carb: 13.1, fat: 68.4, fibre: 3.7, sugar: 3.6, sodium: 2 }
   serving: 10
-  names: { en: pinenut | pine kernel | pignoli | pinoli | piñon | cedar nut | chilgoza, es: piñón | piñones | empiñonado | apiñonado, fr: pignon | pignons de pin, it: pinoli | pinolo, de: pinienkern | pinienkerne | pinien | zedernnüsse, pt: pinhão | pinhões | pinoli, nl: pijnboompit | pijnboompitten | pijnpitten, sv: pinjenöt | pinjenötter | pinjekärnor, pl: orzeszki piniowe | orzeszki pinii | piniowy, cs: piniové oříšky | piniový | pinie, ru: кедровый орех | кедровые орешки | кедровый, uk: кедровий горіх | кедрові горішки | кедровий, bg: кедрови ядки, el: κουκουνάρι | κουκουνάρια, tr: çam fıstığı | dolmalık fıstık, ar: صنوبر, he: צנובר | צנוברים, hi: चिलगोज़ा | चिलगोजा, th: ไพน์นัท | เมล็ดสน, vi: hạt thông, id: kacang pinus, ms: kacang pain, zh: 松子 | 松仁, ja: 松の実 | まつのみ, ko: 잣 }
+  names: { en: pinenut | pine kernel | pignoli | pinoli | piñon | cedar nut | chilgoza, es: piñón | piñones | empiñonado | apiñonado, fr: pignon | pignons de pin, it: pinoli | pinolo, de: pinienkern | pinienkerne | pinien | zedernnüsse, pt: pinhão | pinhões | pinoli, nl: pijnboompit | pijnboompitten | pijnpitten, sv: pinjenöt | pinjenötter | pinjekärnor, pl: orzeszki piniowe | orzeszki pinii | piniowy, cs: piniové oříšky | piniový | pinie, ru: кедровый орех | кедровые орешки | кедровый, uk: кедровий горіх | кедрові горішки | кедровий, bg: кедрови ядки, el: κουκουνάρι | κουκουνάρια, tr: çam fıstığı | dolmalık fıstık, ar: صنوبر, he: צנובר | צנוברים, hi: चिलगोज़ा | चिलगोजा, th: ไพน์นัท | เมล็ดสน, vi: hạt thông, id: kacang pinus, ms: kacang pain, zh: 松子 | 松仁, ja: 松の実 | まつのみ, ko: 잣 | 잣가루 }
 
 chestnut:
   is: tree nut
@@ -150,7 +150,7 @@ apricot kernel:
   nearest: true
   per100g: { kcal: 579, protein: 21.2, carb: 21.6, fat: 49.9, fibre: 12.5, sugar: 4.4, sodium: 1 }
   serving: 8
-  names: { en: bitter almond | persipan | chinese almond | chironji | charoli, it: armelline, de: aprikosenkerne | bittermandel, hi: चिरौंजी, zh: 南北杏 | 南杏 | 北杏 | 苦杏仁, ja: 杏仁 }
+  names: { en: bitter almond | persipan | chinese almond | chironji | charoli, it: armelline, de: aprikosenkerne | bittermandel, hi: चिरौंजी, zh: 南北杏 | 南杏 | 北杏 | 苦杏仁 | 杏仁霜, ja: 杏仁 }
 
 ginkgo nut:
   usda: 170176

@@ -78,7 +78,7 @@ cartilage:
   per100g: { kcal: 215, protein: 19.4, carb: 0.2, fat: 14.6, fibre: 0, sugar: 0, sodium: 67 }
   tags: [offal]
   serving: 70
-  names: { en: gristle | soft bone | nankotsu, th: กระดูกอ่อน | เอ็นไก่ | ข้อไก่ | เอ็นข้อไก่, vi: sụn | sụn gà, zh: 脆骨 | 软骨 | 掌中宝 | 鸡软骨 | 骨肉相连 | 鸡膝骨 | 鸡关节 | 月牙骨 | 膝软骨, ja: 軟骨 | なんこつ | ナンコツ | やげん | げんこつ軟骨 | ひざ軟骨 | ひざなんこつ | 膝軟骨 | げんこつ, ko: 오돌뼈 | 오도독뼈 }
+  names: { en: gristle | soft bone | nankotsu, th: กระดูกอ่อน | เอ็นไก่ | ข้อไก่ | เอ็นข้อไก่, vi: sụn | sụn gà, zh: 脆骨 | 软骨 | 掌中宝 | 鸡软骨 | 骨肉相连 | 鸡膝骨 | 鸡关节 | 月牙骨 | 膝软骨 | 跳跳骨, ja: 軟骨 | なんこつ | ナンコツ | やげん | げんこつ軟骨 | ひざ軟骨 | ひざなんこつ | 膝軟骨 | げんこつ, ko: 오돌뼈 | 오도독뼈 }
 
 poussin:
   is: chicken
@@ -126,7 +126,7 @@ goose:
   usda: 172412
   per100g: { kcal: 305, protein: 25.2, carb: 0, fat: 21.9, fibre: 0, sugar: 0, sodium: 70 }
   serving: 180
-  names: { en: geese | goose leg | goose breast, es: ganso | oca, fr: oie, it: oca, de: gans | gänse | gansl, pt: ganso, nl: gans | ganzen, sv: gås, pl: gęś | gęsina | gęsi | półgęsek, cs: husa | husí, ru: гусь | гусиный, uk: гуска | гусячий, bg: гъска | гъши, el: χήνα, tr: kaz, ar: إوز | وز, he: אווז, hi: हंस, th: ห่าน, vi: ngỗng, id: angsa, ms: angsa, zh: 鹅, ja: ガチョウ, ko: 거위 }
+  names: { en: geese | goose leg | goose breast, es: ganso | oca, fr: oie, it: oca, de: gans | gänse | gansl, pt: ganso, nl: gans | ganzen, sv: gås, pl: gęś | gęsina | gęsi | półgęsek, cs: husa | husí, ru: гусь | гусиный, uk: гуска | гусячий, bg: гъска | гъши, el: χήνα, tr: kaz, ar: إوز | وز, he: אווז, hi: हंस, th: ห่าน, vi: ngỗng, id: angsa, ms: angsa, zh: 鹅 | 大雁, ja: ガチョウ, ko: 거위 }
 
 quail:
   is: poultry

@@ -194,7 +194,7 @@ cola:
   is: soda
   usda: 92410310
   per100g: { kcal: 42, protein: 0, carb: 10.4, fat: 0.3, fibre: 0, sugar: 9.9, sodium: 3 }
-  names: { en: coke | coca-cola | pepsi | dr pepper | cherry coke | thums up | kofola | inca kola | mr pibb | pibb | pibb xtra | rc cola | mexican coke | doctor pepper | coca cola classic, es: coca-cola | cola, fr: coca | coca-cola, it: coca-cola, de: cola | spezi | mezzo mix, pt: coca-cola | coca, nl: cola, sv: cola, pl: cola, cs: kofola | kola, ru: кола | кока-кола | пепси, uk: кола | кока-кола | пепсі, bg: кола | кока-кола | пепси, el: κόκα κόλα, tr: kola, ar: كولا | بيبسي | كوكاكولا, he: קולה | קוקה קולה, hi: कोला | कोक | पेप्सी, th: โค้ก | เป๊ปซี่ | โคล่า, vi: coca, id: kola, ms: kola, zh: 可乐 | 可口可乐 | 百事, ja: コーラ, ko: 콜라 | 펩시 | 코카콜라 }
+  names: { en: coke | coca-cola | pepsi | dr pepper | cherry coke | thums up | kofola | inca kola | mr pibb | pibb | pibb xtra | rc cola | mexican coke | doctor pepper | coca cola classic, es: coca-cola | cola, fr: coca | coca-cola, it: coca-cola, de: cola | spezi | mezzo mix, pt: coca-cola | coca, nl: cola, sv: cola, pl: cola, cs: kofola | kola, ru: кола | кока-кола | пепси, uk: кола | кока-кола | пепсі, bg: кола | кока-кола | пепси, el: κόκα κόλα, tr: kola, ar: كولا | بيبسي | كوكاكولا, he: קולה | קוקה קולה, hi: कोला | कोक | पेप्सी, th: โค้ก | เป๊ปซี่ | โคล่า, vi: coca, id: kola, ms: kola, zh: 可乐 | 可口可乐 | 百事 | 冻柠乐 | 柠乐, ja: コーラ, ko: 콜라 | 펩시 | 코카콜라 }
 
 diet soda:
   usda: 92400100
@@ -214,7 +214,7 @@ lemon-lime soda:
   is: soda
   usda: 173205
   per100g: { kcal: 41, protein: 0.1, carb: 10.4, fat: 0, fibre: 0, sugar: 10.4, sodium: 10 }
-  names: { en: sprite | 7up | 7 up | seven up | sierra mist | mountain dew | mtn dew | limca | lemon soda | bitter lemon, it: gassosa, ru: спрайт, uk: спрайт, bg: спрайт, el: γκαζόζα, tr: gazoz, ar: سبرايت | سفن أب, he: ספרייט, th: สไปรท์, zh: 雪碧 | 七喜, ja: サイダー | スプライト, ko: 사이다 | 스프라이트, fr: diabolo }
+  names: { en: sprite | 7up | 7 up | seven up | sierra mist | mountain dew | mtn dew | limca | lemon soda | bitter lemon, it: gassosa, ru: спрайт, uk: спрайт, bg: спрайт, el: γκαζόζα, tr: gazoz, ar: سبرايت | سفن أب, he: ספרייט, th: สไปรท์, zh: 雪碧 | 七喜 | 柠七 | 冻柠七 | 咸柠七, ja: サイダー | スプライト, ko: 사이다 | 스프라이트, fr: diabolo }
 
 orange soda:
   is: soda
@@ -270,7 +270,7 @@ sports drink:
   tags: [sugar, processed]
   role: drink
   serving: 500
-  names: { en: gatorade | powerade | isotonic drink | lucozade | pocari sweat | vitamin water, es: aquarius, zh: 运动饮料 | 脉动 | 宝矿力 | 尖叫, ko: 이온음료, ms: 100 plus | 100plus, nl: aa drink | extran }
+  names: { en: gatorade | powerade | isotonic drink | lucozade | pocari sweat | vitamin water, es: aquarius, zh: 运动饮料 | 脉动 | 宝矿力 | 尖叫 | 佳得乐, ko: 이온음료, ms: 100 plus | 100plus, nl: aa drink | extran }
 
 kombucha:
   is: tea

@@ -583,7 +583,7 @@ daikon:
   usda: 168451
   per100g: { kcal: 18, protein: 0.6, carb: 4.1, fat: 0.1, fibre: 1.6, sugar: 2.5, sodium: 21 }
   serving: 50
-  names: { en: white radish | mooli | daikon radish | korean radish | chinese radish | oroshi, sv: rättika, ru: дайкон, hi: मूली, th: หัวไชเท้า, vi: củ cải, id: lobak, ms: lobak putih | lobak, zh: 萝卜 | 白萝卜 | 菜头, ja: 大根 | だいこん | 大根おろし | おろし, ko: 무 | 무우 | 무채 | 총각무 | 알타리 }
+  names: { en: white radish | mooli | daikon radish | korean radish | chinese radish | oroshi, sv: rättika, ru: дайкон, hi: मूली, th: หัวไชเท้า, vi: củ cải, id: lobak, ms: lobak putih | lobak, zh: 萝卜 | 白萝卜 | 菜头 | 罗卜, ja: 大根 | だいこん | 大根おろし | おろし, ko: 무 | 무우 | 무채 | 총각무 | 알타리 }
 
 turnip:
   is: vegetable
@@ -656,7 +656,7 @@ taro:
   tags: [starchy]
   role: starch
   serving: 90
-  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿, ja: 里芋 | タロイモ, ko: 토란 | 타로, el: κολοκάσι, ru: таро }
+  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿 | 毛芋, ja: 里芋 | タロイモ, ko: 토란 | 타로, el: κολοκάσι, ru: таро }
 
 cassava:
   is: vegetable
@@ -927,7 +927,7 @@ seaweed:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 20
-  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | irish moss | codium, es: alga | algas | lechuga de mar | kaiso, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 }
+  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | irish moss | codium, es: alga | algas | lechuga de mar | kaiso, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 | 해조류 }
 
 nori:
   is: seaweed
@@ -1001,7 +1001,7 @@ pickled radish:
   per100g: { kcal: 34, protein: 0.6, carb: 7.7, fat: 0.1, fibre: 1.3, sugar: 6.4, sodium: 977 }
   role: topping
   serving: 25
-  names: { en: takuan | danmuji | pickled daikon | preserved radish | chai poh | preserved turnip, th: ไชโป๊ | ไชโป๊ว, zh: 菜脯 | 萝卜干 | 酸萝卜, ja: たくあん | 沢庵 | いぶりがっこ | べったら | つぼ漬け | 福神漬け, ko: 단무지 | 치킨무 | 쌈무 | 무쌈 | 무피클 | 꼬들단무지 | 무절임 | 무초절이 | 초절이 }
+  names: { en: takuan | danmuji | pickled daikon | preserved radish | chai poh | preserved turnip, th: ไชโป๊ | ไชโป๊ว, zh: 菜脯 | 萝卜干 | 酸萝卜 | 罗卜干, ja: たくあん | 沢庵 | いぶりがっこ | べったら | つぼ漬け | 福神漬け, ko: 단무지 | 치킨무 | 쌈무 | 무쌈 | 무피클 | 꼬들단무지 | 무절임 | 무초절이 | 초절이 }
 
 pickled mustard greens:
   is: vegetable

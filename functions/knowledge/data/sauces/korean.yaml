@@ -128,3 +128,12 @@ fruit dressing:
   defining: fruit 35
   usual: mayonnaise 35, yogurt 18, sugar 8, soybean oil 4
   names: { ko: 과일드레싱 | 키위드레싱 | 딸기드레싱 | 파인애플드레싱 | 파인드레싱 | 블루베리드레싱 | 망고드레싱 | 사과드레싱 | 키위소스 }
+
+korean stock:
+  english: stock
+  role: liquid
+  serving: 300
+  defining: water 90
+  usual: dried anchovy 1.5, beef 4, kombu 0.5, soy sauce 2
+  occasional: dried shrimp, clam
+  names: { ko: 육수 | 비법육수 | 특제육수 }
