@@ -142,6 +142,8 @@ describe('letters that no listed word covers', () => {
     ['ja: ヌマガレイタの和え物', 'part', 'katakana is never a particle'],
     ['ja: 炒めた野菜', 'full', 'the ending of a verb'],
     ['ko: 까뿌치노', 'full', 'a loanword spelled by ear'],
+    ['ko: 잡채 :: 정성스럽게 버무렸습니다', 'full', 'verbs are known by their endings'],
+    ['ko: 잡채 :: 뿔물맞이입니다', 'part', 'the copula follows a noun'],
   ]) {
     it(`${line}: ${why}`, () => assert.equal(factsOf(line).understood, understood));
   }

@@ -1,5 +1,6 @@
 import { isFood } from '../catalog/catalog.js';
 import { toSimplified } from '../text/han.js';
+import { createTerm } from './term.js';
 
 /** So few sounds that they also occur by chance inside longer words. */
 export const BRIEF = /^(?:[ぁ-ヿ]{1,2}|[\u0e01-\u0e4e]{1,2}|[가-힣])$/;
@@ -9,6 +10,8 @@ const HIRAGANA = /^[ぁ-ゖ]$/;
 const HAN = /\p{sc=Han}/u;
 
 const SHORTEST_NAME = 2;
+
+const FILLER = { key: 'filler', kind: 'filler' };
 
 /** Joins neighbouring unknown letters, and the chance matches between them, into one term. */
 function mergeUnknown(terms) {
@@ -28,8 +31,19 @@ function mergeUnknown(terms) {
 const isEnding = ({ unknown, text }, before) =>
   unknown && (LENGTHENING.test(text) || (HIRAGANA.test(text) && HAN.test(before?.text ?? '')));
 
+/** The terms between one space and the next. */
+function wordsOf(terms) {
+  const words = [];
+  for (const term of terms) {
+    if (term.joined) words.at(-1).push(term);
+    else words.push([term]);
+  }
+  return words;
+}
+
 /** Settles the letters of a run that no listed word covers. */
-export function createUnreadSettler(ofProperNames) {
+export function createUnreadSettler({ ofProperNames, verbEndings }) {
+  const verb = new RegExp(`(?:${verbEndings.replace(/\s+/g, '|')})$`);
   const nameLetters = new Set(ofProperNames);
   const isLoneLetter = (term) => term?.text.length === 1 && !isFood(term.meaning);
 
@@ -41,8 +55,17 @@ export function createUnreadSettler(ofProperNames) {
     return length >= SHORTEST_NAME && terms.findIndex(({ meaning }) => isFood(meaning)) > i;
   }
 
+  /** The radish 무 is in 버무려서, "tossed", only by chance. */
+  function asVerb(word) {
+    const text = word.map((term) => term.text).join('');
+    const holdsFood = word.some((term) => isFood(term.meaning) && !BRIEF.test(term.text));
+    const isVerb = word.some(({ unknown }) => unknown) && verb.test(text) && !holdsFood;
+    return isVerb ? createTerm({ text, meaning: FILLER, lang: 'ko' }) : word;
+  }
+
   return (terms) =>
-    mergeUnknown(terms)
+    wordsOf(mergeUnknown(terms))
+      .flatMap(asVerb)
       .filter((term, i, all) => !isEnding(term, all[i - 1]))
       .map((term, i, all) => (isProperName(term, i, all) ? { ...term, possessive: true } : term));
 }

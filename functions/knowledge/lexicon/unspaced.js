@@ -79,10 +79,10 @@ const asMisread = ({ term, cost, ...stretch }) => ({
 });
 
 /** Finds the terms in a run of Chinese, Japanese, Korean or Thai, where any letter may start one. */
-export function createUnspacedReader(indexOf, lookalikes, { soundalikes, ofProperNames }) {
+export function createUnspacedReader(indexOf, lookalikes, letterRules) {
   const near = createNearTerms(lookalikes);
-  const byEar = createNearTerms(soundalikes);
-  const settle = createUnreadSettler(ofProperNames);
+  const byEar = createNearTerms(letterRules.soundalikes);
+  const settle = createUnreadSettler(letterRules);
   const termsOf = (steps) => settle(steps.map(({ term }) => term));
 
   function listedSteps(run, { terms, longest }, context) {

@@ -107,37 +107,39 @@ words:
   desserts: tatlılar
   drinks: içecekler meşrubatlar şaraplar biralar
   filler: >-
-    açık afyon ağa ağır ağızda akçaabat akdeniz altın ama anadolu ancak ankara anne anneanne
-    antakya antalya antep arası arnavut aroma aromalı aromatik ateşi ateşinde avcı ayrı ayrıca
-    ayvalık bafra bahar bahçe bahçesi bahçıvan bakır balıkçı bardak başka bazı bekletilmiş
+    acısız açık afyon ağa ağır ağızda akçaabat akdeniz altın ama anadolu ancak ankara anne anneanne
+    antakya antalya antep arası arnavut aroma aromalı aromatik ateşi ateşinde avcı ayıklanmış ayrı
+    ayrıca ayvalık bafra bahar bahçe bahçesi bahçıvan bakır balıkçı bardak başka bazı bekletilmiş
     benzersiz beraber besleyici bey beyoğlu bir biraz birlikte bitlis biz bizim bodrum boğaz bohça
     bol bolca bolu borcamda boşnak bölge buçuk buluşması bursa bütün büyükanne cam cl çanağında
-    çanak çatlak çekilmiş çerkez çeşit çeşitli çeşme çeşnili çiçek çiftçi çiftlik çok çubukları dağ
-    dağılan daha dahil dakika damak değişik demlik deneyim deniz diğer dilediğiniz dinlendirilmiş
-    dinlenmiş diri diyarbakır doğal dokunuş doldurulmuş dolu doyuran doyurucu döküm dörtlü dövülmüş
-    dükkan düşük ebruli edilen edilir edilmiş edirne efsane ege eklenmiş eko ekonomik el-açması
-    elazığ elde eli enfes erzincan erzurum eski esnaf eşlik eşsiz ev evde ezilmiş farklı favori
-    ferah ferahlatıcı fırsat fincan fiyat fiyatı fiyonk gaziantep gece geleneksel gelin geniş
-    gerçek gibi girit göçmen göre gr gurme gün güney günlük günü güzel hafif hafta hakiki halde
-    halka hanım harika harman harmanlanmış hatay hazır hazırlanan hazırlanır hazırlanmış hoş hünkar
-    iç içeren içerik içerisinde için içinde ideal ikili ikram ile-servis ince incecik inegöl iri
-    istanbul istediğiniz isteğe iyi izmir kadar kadeh kafkas kağıtta kahvaltılık kalıbında kalın
-    kalite kaliteli kampanya kanlıca kapalı kaplı karadeniz karaköy karışım karışımı kars kasap
-    kase kâse kaşık katkısız kayseri kdv kebapçı kemikli kemiksiz kenar kendi kesilmiş kesme keyif
-    keyifli kıbrıs kırma kısa kısık kışlık kıvam kıvamında kilis kilo kiloluk kişi klasiği klasik
-    kolay kombin konsept konulmuş konya kova koyu körpe köy köylü kuşu kutu kuzey kürdan laktozsuz
-    leziz lezzet lezzeti lezzetlendirilmiş lezzetli lokanta lokum-gibi lt lüks malatya malzeme
-    maraş mardin masa mayasız mega mengen mersin meşe meşhur mevsim mevsimlik mini minik misket ml
-    modern muhteşem mutfağı mutfak mühürlenmiş mükemmel nefis normal ocak odun olan olarak olgun
-    oluşan organik orijinal orta ortaköy osmanlı otantik öğle ölçü önce özel özenle özgü özgün
-    padişah paket pamuk papatya parmak pastane paşa pişen pişirilen pişirilir pişirilmiş pişmiş
-    pofuduk porsiyon porsiyonluk porsiyonu pratik prenses ramazan renkli rize saat sade sadece
-    sağlıklı samsun saray sarılı sarılmış sarıyer satır seçeceğiniz seçilmiş seçim seçiminize
-    seçkin selanik sepet sepeti serin serpilmiş servis sıkılmış sıkma sınırsız siirt sinop sipariş
-    sivas siz sizin sofra sokak sonra sosyete special spesiyal spesiyali sultan sulu sunulan
-    sunulur sunum susurluk sünger süper sürahi süslenmiş şanlıurfa şef şefin şehir şehzade şekilde
-    şekilli şipşak şişe tadında tam tane tarif tarifi tarz tarzı taş tatlandırılmış tek tekirdağ
-    tekli tencere tepsi tercih tercihe tire tokat top topkapı toprak trabzon trakya tüm ufak usta
-    ustanın usul usulü uygun uzun üçgen üçlü üretim ürün üsküp üstünde üzeri üzerinde vali van
+    çanak çatlak çekilmiş çerkez çeşit çeşitli çeşme çeşnili çırpılmış çiçek çiftçi çiftlik çok
+    çubukları dağ dağılan daha dahil dakika damak değişik demet demli demlik deneyim deniz diğer
+    dilediğiniz dinlendirilmiş dinlenmiş diri diş diyarbakır doğal dokunuş doldurulmuş dolmalık
+    dolu doyuran doyurucu döküm dörtlü dövülmüş dükkan düşük ebruli edilen edilir edilmiş edirne
+    efsane ege eklenmiş eko ekonomik el-açması elazığ elde eli enfes erimiş eritilmiş erzincan
+    erzurum eski esnaf eşlik eşsiz ev evde ezilmiş farklı favori ferah ferahlatıcı fırsat file
+    fincan fiyat fiyatı fiyonk gaziantep gece geleneksel gelin geniş gerçek gibi girit göçmen göre
+    gr gurme gün güney günlük günü güzel hafif hafta hakiki halde halka hanım harika harman
+    harmanlanmış hatay hazır hazırlanan hazırlanır hazırlanmış hoş hünkar iç içeren içerik
+    içerisinde için içinde ideal ikili ikram ile-servis ince incecik inegöl iri istanbul
+    istediğiniz isteğe iyi izmir kabuklu kabuksuz kadar kadeh kafkas kağıtta kahvaltılık kalıbında
+    kalın kalite kaliteli kampanya kangal kanlıca kapalı kaplı karadeniz karaköy karışım karışımı
+    kars kasap kase kâse kaşık katı katkısız kayseri kdv kebapçı kemikli kemiksiz kenar kendi
+    kesilmiş kesme keyif keyifli kıbrıs kırık kırma kısa kısık kışlık kıvam kıvamında kilis kilo
+    kiloluk kişi klasiği klasik kolay kombin konsept konulmuş konya kova koyu körpe köy köylü kuşu
+    kutu kuzey kürdan laktozsuz leziz lezzet lezzeti lezzetlendirilmiş lezzetli lokanta lokum-gibi
+    lt lüks malatya malzeme maraş mardin masa mayasız mega mengen mersin meşe meşhur mevsim
+    mevsimlik mini minik misket ml modern muhteşem mutfağı mutfak mühürlenmiş mükemmel nefis normal
+    ocak odun olan olarak olgun oluşan organik orijinal orta ortaköy osmanlı otantik öğle öğütülmüş
+    ölçü önce özel özenle özgü özgün padişah paket pamuk papatya parmak pastane paşa pişen
+    pişirilen pişirilir pişirilmiş pişmiş pofuduk porsiyon porsiyonluk porsiyonu pratik prenses
+    ramazan rendesi renkli rize saat sade sadece sağlıklı samsun saray sarılı sarılmış sarıyer
+    satır seçeceğiniz seçilmiş seçim seçiminize seçkin selanik sepet sepeti serin serpilmiş servis
+    sıkılmış sıkma sınırsız sızma siirt sinop sipariş sivas sivri siz sizin sofra sokak sonra
+    sosyete soyulmuş special spesiyal spesiyali sultan sulu sunulan sunulur sunum susurluk sünger
+    süper sürahi süslenmiş şanlıurfa şef şefin şehir şehzade şekilde şekilli şipşak şişe tabanı
+    tadında tam tane tarif tarifi tarz tarzı taş tatlandırılmış tek tekirdağ tekli tencere tepsi
+    tercih tercihe tire tokat top topkapı toprak toz trabzon trakya tutam tuzsuz tüm ufak ufalanmış
+    usta ustanın usul usulü uygun uzun üçgen üçlü üretim ürün üsküp üstünde üzeri üzerinde vali van
     yağsız yapılan yapılır yapılmış yapım yatak yavaş yayla yaz yemek yeni yerel yerli yoğun yöre
     yöresel yörük yumuşacık yumuşak yuvarlak yüksek zengin zırh zırhta
