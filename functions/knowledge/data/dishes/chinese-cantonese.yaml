@@ -149,7 +149,7 @@ dishes:
     defining: brisket 170, daikon 140
     usual: yellow bean paste 12, red braising sauce 28, oyster sauce 6, water 90
     occasional: beef tendon, tahini
-    names: { zh: 萝卜牛腩 | 柱侯牛腩 | 牛腩煲 | 萝卜牛杂 }
+    names: { zh: 萝卜牛腩 | 柱侯牛腩 | 牛腩煲 | 萝卜牛杂, en: ngau lam | ngau nam }
   scrambled egg with shrimp:
     course: main
     method: stir-fried

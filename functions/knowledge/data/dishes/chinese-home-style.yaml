@@ -38,7 +38,7 @@ dishes:
     main: pork
     defining: pork 160, sweet and sour sauce 100
     usual: starch batter 55, vegetable oil 26, pineapple 40, bell pepper 40
-    names: { en: gu lao rou, es: cerdo agridulce, fr: porc aigre-doux, it: maiale in agrodolce, de: schweinefleisch süß-sauer, pt: porco agridoce, nl: koe loe yuk, pl: wieprzowina słodko-kwaśna, ru: свинина в кисло-сладком соусе, vi: sườn xào chua ngọt, id: koloke, zh: 咕噜肉 | 咕咾肉 | 古老肉 | 菠萝咕噜肉 | 糖醋里脊 | 糖醋肉 | 咕老 | 古鲁 | 咕鲁 | 古噜 | 噜, ja: 酢豚 }
+    names: { en: gu lao rou | ku lo yuk | gu lou yuk | koe loe yuk, es: cerdo agridulce, fr: porc aigre-doux, it: maiale in agrodolce, de: schweinefleisch süß-sauer, pt: porco agridoce, nl: koe loe yuk, pl: wieprzowina słodko-kwaśna, ru: свинина в кисло-сладком соусе, vi: sườn xào chua ngọt, id: koloke, zh: 咕噜肉 | 咕咾肉 | 古老肉 | 菠萝咕噜肉 | 糖醋里脊 | 糖醋肉 | 咕老 | 古鲁 | 咕鲁 | 古噜 | 噜, ja: 酢豚 }
   sweet and sour chicken:
     like: sweet and sour pork
     main: chicken

@@ -27,7 +27,7 @@ dishes:
     method: stir-fried
     defining: eggplant 280, fish-fragrant sauce 70
     usual: vegetable oil 38, ground pork 35
-    names: { en: eggplant in garlic sauce | szechuan eggplant | sichuan eggplant, zh: 鱼香茄子, ja: 麻婆茄子 | 麻婆なす, ko: 어향가지 }
+    names: { en: eggplant in garlic sauce | szechuan eggplant | sichuan eggplant | yu xiang qie zi, zh: 鱼香茄子, ja: 麻婆茄子 | 麻婆なす, ko: 어향가지 }
   twice-cooked pork:
     course: main
     method: stir-fried
@@ -208,7 +208,7 @@ dishes:
     defining: green bean 230
     usual: ground pork 35, pickled mustard greens 14, vegetable oil 26, dried chili 2, wok aromatics 10, soy sauce 9
     occasional: dried shrimp, sesame oil
-    names: { zh: 干煸四季豆 | 干煸豆角 | 干煸芸豆 }
+    names: { zh: 干煸四季豆 | 干煸豆角 | 干煸芸豆, en: gan bian si ji dou }
   sizzling rice with pork:
     course: main
     method: stir-fried

@@ -71,7 +71,7 @@ dishes:
     like: cashew chicken
     defining: almond 30
     usual: cashew 0
-    names: { es: pollo con almendras, it: pollo alle mandorle, zh: 杏仁鸡丁 }
+    names: { es: pollo con almendras, it: pollo alle mandorle, zh: 杏仁鸡丁, en: wor shu gai | war su gai }
   honey walnut shrimp:
     course: main
     method: deep-fried
@@ -228,7 +228,7 @@ dishes:
     defining: duck 190
     usual: wheat flour 14, vegetable oil 24, vegetable 150, stir-fry sauce 50
     occasional: egg, peanut
-    names: { de: ente kross | knusprige ente | ente knusprig }
+    names: { de: ente kross | knusprige ente | ente knusprig, en: wor shu duck | wor shu opp | war shu duck }
   pu pu platter:
     course: starter
     method: deep-fried

@@ -102,3 +102,48 @@ dishes:
     usual: onion 55, tomato 60, niter kibbeh 19, salt 1.8
     occasional: beef, egg
     names: { en: fitfit | fir fir }
+
+  dulet:
+    english: minced tripe and liver
+    course: main
+    method: pan-fried
+    defining: tripe 90, liver 70
+    usual: ground beef 80, niter kibbeh 25, onion 40, green chili 10
+    names: { en: dulot }
+
+  azifa:
+    english: green lentil salad
+    course: salad
+    defining: lentil 160
+    usual: onion 25, green chili 8, mustard 4, lemon juice 10, vegetable oil 10
+    names: { en: azefa | azifah }
+
+  buticha:
+    english: chickpea spread
+    course: starter
+    defining: chickpea flour 45
+    usual: water 100, onion 20, green chili 6, lemon juice 10, vegetable oil 12
+    names: { en: butecha }
+
+  kinche:
+    english: cracked wheat with spiced butter
+    course: main
+    defining: bulgur 260
+    usual: niter kibbeh 20
+    names: { en: qinche }
+
+  chechebsa:
+    english: torn flatbread in spiced butter
+    course: main
+    defining: flatbread 170, niter kibbeh 30
+    usual: berbere 4, honey 12
+    occasional: yogurt, egg
+    names: { en: kita firfir }
+
+  asa goulash:
+    english: fish in berbere sauce
+    course: main
+    defining: white fish 200, berbere 8
+    usual: injera 200, onion 60, tomato 60, vegetable oil 22
+    occasional: wheat flour, niter kibbeh
+    names: { en: asa gulash | asa gulash tibs | asa wot | asa dulet }

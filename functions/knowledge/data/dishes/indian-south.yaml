@@ -173,7 +173,7 @@ dishes:
     defining: onion tomato masala 180, black pepper 2
     usual: chicken 160, coconut 20, fennel seed 1, sesame oil 5
     occasional: poppy seed, mustard seed
-    names: { en: chettinad | chettinadu, hi: चेट्टीनाड }
+    names: { en: chettinad | chettinadu | kori gassi | gassi, hi: चेट्टीनाड }
   chicken 65:
     course: starter
     method: deep-fried
@@ -262,3 +262,31 @@ dishes:
     defining: rice flour 30, urad dal 14
     usual: vegetable oil 13, sesame 1, butter 2, salt 0.7
     names: { en: chakli, hi: चकली }
+
+  cafreal:
+    english: Goan green masala dish
+    course: main
+    method: pan-fried
+    generic: true
+    main: chicken
+    defining: cilantro 25
+    usual: chicken 230, green chili 8, ginger garlic paste 14, masala spices 5, vinegar 10, vegetable oil 18
+    occasional: butter
+    names: { en: galinha cafreal }
+
+  balchao:
+    english: Goan pickle-style dish
+    course: main
+    generic: true
+    main: shrimp
+    defining: vinegar 20, dried chili 5
+    usual: shrimp 150, onion tomato masala 120, vegetable oil 14, dried shrimp 4
+    names: { en: balchão }
+
+  sorpotel:
+    english: Goan pork and liver stew
+    course: main
+    method: stewed
+    defining: pork 170, pork liver 50
+    usual: vinegar 18, masala spices 8, onion 70, ginger garlic paste 12, water 70
+    names: { en: sarpatel }

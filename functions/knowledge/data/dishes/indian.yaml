@@ -32,7 +32,7 @@ dishes:
     defining: korma sauce 230
     usual: chicken 150
     occasional: raisin
-    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma, ru: корма, ar: قورمة, hi: कोरमा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마 }
+    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma, ru: корма, ar: قورمة, hi: कोरमा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마 }
   pasanda:
     like: korma
     main: lamb
@@ -89,7 +89,7 @@ dishes:
     english: thick dry-fried curry
     defining: onion tomato masala 170
     usual: lamb 160, bell pepper 28, vegetable oil 6
-    names: { en: bhoona, hi: भुना }
+    names: { en: bhoona | salli boti | sali boti, hi: भुना }
   dopiaza:
     course: main
     method: stewed
@@ -130,7 +130,7 @@ dishes:
     defining: tomato 90, onion tomato masala 110
     usual: chicken 170, bell pepper 35, ginger 7, ghee 9, yogurt 18, salt 1.6
     occasional: cream
-    names: { en: kadai | kadhai | karai | korai | kadahi | korahi, ar: كراهي, hi: कढ़ाई | कड़ाही | कड़ाई }
+    names: { en: kadai | kadhai | karai | korai | kadahi | korahi | khurchan, ar: كراهي, hi: कढ़ाई | कड़ाही | कड़ाई }
   saag:
     course: main
     method: stewed
@@ -138,13 +138,13 @@ dishes:
     english: spiced spinach curry
     defining: spinach gravy 240
     occasional: cornmeal
-    names: { en: palak curry | saagwala | sagwala | saag wala, hi: साग, ja: サグカレー | ほうれん草カレー }
+    names: { en: palak curry | saagwala | sagwala | saag wala | sag, hi: साग, ja: サグカレー | ほうれん草カレー }
   palak paneer:
     course: main
     method: stewed
     english: paneer in spinach sauce
     defining: spinach gravy 230, paneer 105
-    names: { en: saag paneer | sag paneer, ru: палак панир, hi: पालक पनीर, ja: パラクパニール | サグパニール, ko: 팔락 파니르 }
+    names: { en: saag paneer | sag paneer | sag ponir | saag ponir, ru: палак панир, hi: पालक पनीर, ja: パラクパニール | サグパニール, ko: 팔락 파니르 }
   saag gosht:
     course: main
     method: stewed
@@ -254,7 +254,7 @@ dishes:
     english: peas and paneer curry
     defining: paneer 90, pea 70, onion tomato masala 180
     usual: cream 12
-    names: { en: mutter paneer | mattar paneer | muttar paneer, hi: मटर पनीर }
+    names: { en: mutter paneer | mattar paneer | muttar paneer | motor ponir | mutter ponir | motor paneer, hi: मटर पनीर }
   malai kofta:
     course: main
     method: deep-fried
@@ -289,7 +289,7 @@ dishes:
     english: chickpea curry
     defining: chickpea 190, onion tomato masala 150
     usual: amchur 1
-    names: { en: chole | channa masala | chhole | chole masala | pindi chole | chana curry, hi: चना मसाला | छोले, ja: チャナマサラ }
+    names: { en: chole | channa masala | chhole | chole masala | pindi chole | chana curry | chana pindi | pindi chana, hi: चना मसाला | छोले, ja: チャナマサラ }
   chole bhature:
     course: main
     method: deep-fried
@@ -312,7 +312,7 @@ dishes:
     defining: lentil 170
     usual: water 90, onion 28, tomato 28, ghee 9, tadka 7, masala spices 3
     occasional: cream
-    names: { en: daal | dhal | dahl | dhall | lentil curry | dall | pappu, de: linsencurry | dal | daal | linsendal, ru: дал, ar: دال, hi: दाल | वरण | आमटी | दालमा, ms: kuah dal, ja: ダルカレー | 豆カレー, sv: dal | daal | linsdal }
+    names: { en: daal | dhal | dahl | dhall | lentil curry | dall | pappu | panchmel dal | dal panchmel | panchratan dal, de: linsencurry | dal | daal | linsendal, ru: дал, ar: دال, hi: दाल | वरण | आमटी | दालमा, ms: kuah dal, ja: ダルカレー | 豆カレー, sv: dal | daal | linsdal }
   dal tadka:
     like: dal
     main: toor dal
@@ -1231,3 +1231,19 @@ dishes:
     usual: mushroom 150, cornstarch 14, wheat flour 14, onion 45, bell pepper 45, vegetable oil 22
     occasional: egg, sesame
     names: { hi: चिल्ली | चिली, en: chilli gobi | gobi chilli | chilli mushroom | mushroom chilli | chilli baby corn }
+
+  sheermal:
+    english: saffron milk flatbread
+    course: side
+    method: baked
+    defining: wheat flour 70, milk 45, ghee 14
+    usual: sugar 8
+    occasional: egg
+    names: { en: shirmal }
+
+  khubani ka meetha:
+    english: stewed apricots with cream
+    course: dessert
+    defining: dried apricot 70
+    usual: sugar 22, water 50, cream 25, almond 6
+    names: { en: qubani ka meetha | khubani ka mitha }

@@ -33,7 +33,7 @@ dishes:
     main: milk
     defining: milk 290
     usual: espresso 45
-    names: { en: caffe latte | cafe latte | iced latte | coffee with milk | white coffee | cafe au lait | caffe misto | spanish latte, es: café con leche, fr: café au lait | café crème, it: caffellatte | latte macchiato, de: milchkaffee | latte macchiato, pt: café com leite | galão | meia de leite, nl: koffie verkeerd, sv: kaffe latte, pl: kawa z mlekiem, cs: káva s mlékem, ru: латте, uk: лате, bg: лате, el: λάτε, tr: sütlü kahve, ar: لاتيه | سبانش لاتيه, he: לאטה | קפה הפוך | הפוך, hi: लाटे, th: ลาเต้, zh: 拿铁 | 欧蕾, ja: カフェラテ | ラテ | カフェオレ | オレ | オーレ, ko: 라떼 | 카페라떼 | 라테 }
+    names: { en: caffe latte | cafe latte | iced latte | coffee with milk | white coffee | cafe au lait | caffe misto | spanish latte, es: café con leche, fr: café au lait | café crème, it: caffellatte | latte macchiato, de: milchkaffee | latte macchiato, pt: café com leite | galão | meia de leite, nl: koffie verkeerd, sv: kaffe latte, pl: kawa z mlekiem, cs: káva s mlékem, ru: латте, uk: лате, bg: лате, el: λάτε, tr: sütlü kahve, ar: لاتيه | سبانش لاتيه, he: לאטה | קפה הפוך | הפוך, hi: लाटे, th: ลาเต้, zh: 拿铁 | 欧蕾, ja: カフェラテ | ラテ | カフェオレ | オレ | オーレ, ko: 라떼 | 카페라떼 | 라테 | 돌체라떼 }
 
   cappuccino:
     course: drink
@@ -64,7 +64,7 @@ dishes:
     course: drink
     defining: espresso 60
     usual: water 220
-    names: { en: long black | caffe americano, es: café americano, fr: café allongé, de: verlängerter, ru: американо, uk: американо, bg: американо | дълго кафе, el: αμερικάνο, ar: أمريكانو, he: אמריקנו, hi: अमेरिकानो, th: อเมริกาโน่, zh: 美式咖啡, ja: アメリカーノ, ko: 아메리카노 | 샤케라또 | 샤케라토 }
+    names: { en: long black | caffe americano, es: café americano, fr: café allongé, de: verlängerter, ru: американо, uk: американо, bg: американо | дълго кафе, el: αμερικάνο, ar: أمريكانو, he: אמריקנו, hi: अमेरिकानो, th: อเมริกาโน่, zh: 美式咖啡, ja: アメリカーノ, ko: 아메리카노 | 샤케라또 | 샤케라토 | 아샷추 }
 
   mocha:
     course: drink

@@ -154,7 +154,7 @@ dishes:
     like: udon soup
     english: udon hot pot
     usual: shrimp tempura 45, egg 50, chicken 35, shiitake 14
-    names: { ja: 鍋焼きうどん | 鍋焼うどん }
+    names: { ja: 鍋焼きうどん | 鍋焼うどん, en: nabeyaki | nabe yaki }
   miso nikomi udon:
     like: udon soup
     english: udon simmered in miso
@@ -169,7 +169,7 @@ dishes:
     defining: udon noodles 280
     usual: mentsuyu 85, scallion 5, nori 0.5
     occasional: sesame
-    names: { en: bukkake udon, ja: ざるうどん | ぶっかけうどん | ぶっかけ | 釜揚げうどん | 冷やしうどん }
+    names: { en: bukkake udon, ja: ざるうどん | ぶっかけうどん | ぶっかけ | 釜揚げうどん | 冷やしうどん, ko: 붓카케우동 | 붓가케우동 }
   kamatama udon:
     like: zaru udon
     english: udon with raw egg

@@ -122,7 +122,7 @@ dishes:
     pieces: 4
     defining: shrimp 90, tempura batter 50, vegetable oil 20
     usual: mentsuyu 35
-    names: { en: ebi tempura | prawn tempura | tempura shrimp | tempura prawn | ebiten, ja: 海老天 | えび天 | エビ天 | 海老の天ぷら, ko: 새우튀김 | 에비텐 }
+    names: { en: ebi tempura | prawn tempura | tempura shrimp | tempura prawn | ebiten | goong tod | goong chup pang tod, ja: 海老天 | えび天 | エビ天 | 海老の天ぷら, ko: 새우튀김 | 에비텐 }
   kakiage:
     course: starter
     method: deep-fried
@@ -242,7 +242,7 @@ dishes:
     english: grilled chicken skewers
     defining: chicken thigh 105
     usual: yakitori tare 16, leek 15
-    names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치 }
+    names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치, en: negima }
   kushiyaki:
     course: starter
     method: grilled
@@ -410,7 +410,7 @@ dishes:
     method: grilled
     main: black cod
     defining: black cod 160, miso glaze 32
-    names: { en: black cod miso | gindara saikyo yaki | saikyo yaki, ja: 西京焼き | 西京焼 | 銀だら西京焼き }
+    names: { en: black cod miso | gindara saikyo yaki | saikyo yaki | gindara saikyo | gindara miso, ja: 西京焼き | 西京焼 | 銀だら西京焼き }
   yakizakana:
     like: salt-grilled fish
     english: Japanese grilled fish
@@ -662,7 +662,7 @@ dishes:
     course: side
     defining: wakame 85
     usual: sesame oil 5, sesame 2, soy sauce 6, rice vinegar 6, sugar 6
-    names: { en: wakame salad | goma wakame | chuka wakame | chuka salad, es: ensalada de algas | ensalada wakame, fr: salade d'algues | salade wakame, it: insalata di alghe, de: algensalat | seetangsalat | wakamesalat, nl: zeewiersalade | chucka | chuka, ru: салат чука | чука, zh: 海藻沙拉 | 中华海草, ja: 海藻サラダ | わかめサラダ, he: סלט אצות, th: ยำสาหร่าย, vi: salad rong biển, cs: salát z mořských řas | salát wakame, pt: salada de algas }
+    names: { en: wakame salad | goma wakame | chuka wakame | chuka salad | hiyashi wakame, es: ensalada de algas | ensalada wakame, fr: salade d'algues | salade wakame, it: insalata di alghe, de: algensalat | seetangsalat | wakamesalat, nl: zeewiersalade | chucka | chuka, ru: салат чука | чука, zh: 海藻沙拉 | 中华海草, ja: 海藻サラダ | わかめサラダ, he: סלט אצות, th: ยำสาหร่าย, vi: salad rong biển, cs: salát z mořských řas | salát wakame, pt: salada de algas }
   tsukemono:
     course: side
     english: Japanese pickles
@@ -798,7 +798,7 @@ dishes:
     defining: short-grain rice 260, fatty beef 90, japanese simmering sauce 60
     usual: onion 50, pickled ginger 6
     occasional: egg
-    names: { en: gyu don, zh: 肥牛饭 | 牛丼, ja: 牛丼 | 牛めし, ko: 규동 }
+    names: { en: gyu don, zh: 肥牛饭 | 牛丼, ja: 牛丼 | 牛めし, ko: 규동 | 스테키동 | 스테끼동 }
   oyakodon:
     course: main
     method: stewed

@@ -303,7 +303,7 @@ dishes:
     main: chicken
     defining: short-grain rice 230, mayonnaise 26
     usual: chicken 75, starch batter 20, egg 45, teriyaki sauce 22, vegetable oil 10, nori 1
-    names: { ko: 치킨마요 | 치킨마요덮밥 | 마요덮밥 }
+    names: { ko: 치킨마요 | 치킨마요덮밥 | 마요덮밥 | 치밥 }
   nurungji:
     course: side
     method: boiled
@@ -318,7 +318,7 @@ dishes:
     defining: bulgogi marinade 55
     usual: beef 180, onion 55, scallion 14, mushroom 22
     occasional: glass noodles
-    names: { en: bulgoki | pulgogi, ru: пулькоги | бульгоги, th: บูลโกกิ, zh: 韩式烤牛肉, ja: プルコギ, ko: 불고기 | 뚝배기불고기 | 뚝불 | 바싹불고기 | 언양불고기 | 광양불고기 | 소불고기 | 돈불고기 | 돼지불고기 | 간장불고기 | 불고기맛 | 석쇠불고기 | 맥적 | 맥적구이 | 쇠불고기 | 우불고기 }
+    names: { en: bulgoki | pulgogi | jumulleok | jumuluk | joomulleok, ru: пулькоги | бульгоги, th: บูลโกกิ, zh: 韩式烤牛肉, ja: プルコギ, ko: 불고기 | 뚝배기불고기 | 뚝불 | 바싹불고기 | 언양불고기 | 광양불고기 | 소불고기 | 돈불고기 | 돼지불고기 | 간장불고기 | 불고기맛 | 석쇠불고기 | 맥적 | 맥적구이 | 쇠불고기 | 우불고기 }
   galbi:
     course: main
     method: grilled
@@ -481,7 +481,7 @@ dishes:
     english: soy-braised pig's trotters
     defining: pig trotter 230
     usual: master stock 26, salted shrimp 6, ssamjang 14, lettuce 30
-    names: { ja: チョッパル, ko: 족발 }
+    names: { ja: チョッパル, ko: 족발 | 미니족 | 미니족발 | 불족 }
   soondae:
     course: snack
     method: steamed
@@ -581,17 +581,17 @@ dishes:
     defining: chicken 250, wheat flour 40, vegetable oil 32
     usual: potato starch 20, salt 3, garlic 3, soy sauce 5, milk 12, soybean oil 3, egg 10
     occasional: yangnyeom sauce
-    names: { zh: 韩式炸鸡, ja: 韓国チキン, ko: 후라이드치킨 | 후라이드 | 순살치킨 | 통닭 | 옛날통닭 | 닭튀김 | 프라이드치킨 | 크리스피치킨 | 치킨 }
+    names: { zh: 韩式炸鸡, ja: 韓国チキン, ko: 후라이드치킨 | 후라이드 | 순살치킨 | 통닭 | 옛날통닭 | 닭튀김 | 프라이드치킨 | 크리스피치킨 | 치킨 | 후라이드순살 | 순살반반 | 반반순살 }
   yangnyeom chicken:
     like: korean fried chicken
     english: Korean sweet and spicy fried chicken
     defining: yangnyeom sauce 80
     usual: peanut 4
-    names: { ja: ヤンニョムチキン, ko: 양념치킨 | 양념통닭 | 반반치킨, vi: gà sốt cay | gà sốt hàn quốc | gà sốt cay hàn quốc }
+    names: { ja: ヤンニョムチキン, ko: 양념치킨 | 양념통닭 | 반반치킨 | 양념순살, vi: gà sốt cay | gà sốt hàn quốc | gà sốt cay hàn quốc }
   soy garlic fried chicken:
     like: korean fried chicken
     defining: korean braising sauce 50, garlic 10
-    names: { en: soy garlic chicken, ko: 간장치킨 | 마늘치킨 }
+    names: { en: soy garlic chicken, ko: 간장치킨 | 마늘치킨 | 마늘간장순살 | 간장순살 }
   padak:
     like: korean fried chicken
     english: fried chicken with scallions
@@ -613,7 +613,7 @@ dishes:
     defining: sweet potato noodles 65, nori 3, wheat flour 20
     usual: vegetable oil 14, soy sauce 5, sesame oil 1, carrot 8
     occasional: egg, soybean oil, milk powder
-    names: { ko: 김말이 | 김말이튀김 }
+    names: { ko: 김말이 | 김말이튀김, en: kimmari | kim mari }
   mandu:
     course: starter
     method: steamed
@@ -632,14 +632,14 @@ dishes:
     defining: jeon batter 150, scallion 80
     usual: vegetable oil 26, korean soy dip 18
     occasional: squid, shrimp
-    names: { en: pa jun, ko: 파전 | 부추전 }
+    names: { en: pa jun | pajun, ko: 파전 | 부추전 }
   haemul pajeon:
     like: pajeon
     english: Korean seafood and scallion pancake
     defining: squid 45, shrimp 35
     usual: clam 14
     occasional: oyster
-    names: { en: seafood pajeon, zh: 海鲜饼, ja: 海鮮チヂミ, ko: 해물파전 | 해물전 }
+    names: { en: seafood pajeon | haemul pajun | hae mul pa jun, zh: 海鲜饼, ja: 海鮮チヂミ, ko: 해물파전 | 해물전 }
   kimchi jeon:
     course: starter
     method: pan-fried
@@ -800,7 +800,7 @@ dishes:
     defining: silken tofu 230
     usual: anchovy kelp stock 210, egg 50, clam 28, pork 28, gochugaru 6, sesame oil 5, vegetable oil 6, soy sauce 8, onion 25
     occasional: shrimp, kimchi
-    names: { en: sundubu | soondubu | soon tofu | soft tofu stew, zh: 嫩豆腐汤, ja: スンドゥブ | スンドゥブチゲ, ko: 순두부찌개 | 해물순두부 | 굴순두부 | 짬뽕순두부 | 들깨순두부 | 차돌순두부 | 얼큰순두부 | 바지락순두부 | 순두부백반 | 순두부백탕 | 순두부탕 }
+    names: { en: sundubu | soondubu | soon tofu | soft tofu stew | soon dubu | soondooboo, zh: 嫩豆腐汤, ja: スンドゥブ | スンドゥブチゲ, ko: 순두부찌개 | 해물순두부 | 굴순두부 | 짬뽕순두부 | 들깨순두부 | 차돌순두부 | 얼큰순두부 | 바지락순두부 | 순두부백반 | 순두부백탕 | 순두부탕 }
   budae jjigae:
     course: main
     method: stewed
@@ -808,7 +808,7 @@ dishes:
     defining: luncheon meat 65, korean sausage 60
     usual: kimchi 70, instant noodles 110, tofu 55, ox bone broth 320, spicy korean marinade 24, rice cake 30, american cheese 14
     occasional: white bean, egg
-    names: { en: army stew, zh: 部队锅 | 部队火锅, ja: プデチゲ, ko: 부대찌개 | 부대 | 부대전골 }
+    names: { en: army stew | budae jeongol | budae jungol | budae chigae | boodae jjigae, zh: 部队锅 | 部队火锅, ja: プデチゲ, ko: 부대찌개 | 부대 | 부대전골 }
   biji jjigae:
     course: main
     method: stewed
@@ -960,7 +960,7 @@ dishes:
     defining: pork 110, pork bone broth 420, short-grain rice 200
     usual: garlic chives 16, salted shrimp 6, gochugaru 2
     occasional: somen noodles, doenjang
-    names: { ko: 돼지국밥 | 수육국밥 }
+    names: { ko: 돼지국밥 | 수육국밥 | 섞어국밥 | 내장국밥 }
   maeuntang:
     course: main
     method: boiled
@@ -1095,7 +1095,7 @@ dishes:
     defining: chicken 190, starch batter 55
     usual: vegetable oil 30, general tso sauce 60, chili 10, garlic 8
     occasional: peanut
-    names: { ko: 깐풍기 | 깐풍 | 유린기 | 깐쇼 | 유림기, ja: 油淋鶏 | ユーリンチー }
+    names: { ko: 깐풍기 | 깐풍 | 유린기 | 깐쇼 | 유림기, ja: 油淋鶏 | ユーリンチー, en: kkanpoongi | kan pung gi | kampungi | ganpoongi }
   palbochae:
     course: main
     method: stir-fried
@@ -1842,3 +1842,34 @@ dishes:
     english: warm noodle soup
     usual: anchovy kelp stock 40
     names: { ko: 온면 | 온국수 }
+
+  chinese-korean cold noodles:
+    english: cold noodles with peanut sauce
+    course: main
+    defining: wheat noodles 260
+    usual: chicken stock 280, peanut butter 18, shrimp 25, jellyfish 20, beef shank 25, egg 25, cucumber 30, soy sauce 10, mustard 3
+    names: { ko: 중국냉면 | 중식냉면 | 중화냉면 }
+
+  tangjjamyeon:
+    english: black bean noodles with sweet and sour pork
+    course: main
+    defining: jajangmyeon 420, tangsuyuk 170
+    names: { ko: 탕짜면 }
+
+  tangjjammyeon:
+    english: spicy seafood noodles with sweet and sour pork
+    course: main
+    defining: jjamppong 480, tangsuyuk 170
+    names: { ko: 탕짬면 }
+
+  bokjjamyeon:
+    english: black bean noodles with fried rice
+    course: main
+    defining: jajangmyeon 380, fried rice 230
+    names: { ko: 볶짜면 }
+
+  tangbokbap:
+    english: fried rice with sweet and sour pork
+    course: main
+    defining: fried rice 280, tangsuyuk 170
+    names: { ko: 탕볶밥 }

@@ -104,7 +104,7 @@ dishes:
     defining: bulgur 75, ground lamb 95
     usual: onion 25, pine nut 7, vegetable oil 16, baharat 1.5, salt 1.5
     occasional: walnut, yogurt
-    names: { en: kibbe | kebbeh | kubba | kubbeh | kibbi, es: kipe, fr: kebbé, pt: quibe | kibe, ru: киббе, tr: içli köfte | oruk, ar: كبة | كبة مقلية | كبيبة | كبب, he: קובה, el: κούπες }
+    names: { en: kibbe | kebbeh | kubba | kubbeh | kibbi | kibbeh bil saniyeh | kibbeh bil sanieh | kebbe bil sanieh, es: kipe, fr: kebbé, pt: quibe | kibe, ru: киббе, tr: içli köfte | oruk, ar: كبة | كبة مقلية | كبيبة | كبب, he: קובה, el: κούπες }
   kibbeh nayyeh:
     course: starter
     method: raw
@@ -495,3 +495,19 @@ dishes:
     usual: sugar 28, water 130, walnut 7, almond 6, pistachio 5, desiccated coconut 5
     occasional: pine nut
     names: { ar: مغلي }
+
+  sfouf:
+    english: turmeric cake
+    course: dessert
+    method: baked
+    defining: semolina 30, wheat flour 22, turmeric 1
+    usual: sugar 26, vegetable oil 14, milk 30, tahini 3, pine nut 3
+    occasional: almond
+    names: { en: sfoof, ar: صفوف }
+
+  hindbeh:
+    english: dandelion greens with fried onion
+    course: starter
+    defining: wild greens 170
+    usual: fried onion 22, olive oil 18, lemon juice 8, garlic 4
+    names: { en: hindbeh bil zeit | hendbeh, ar: هندبة بالزيت }

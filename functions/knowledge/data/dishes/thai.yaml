@@ -67,7 +67,7 @@ dishes:
     defining: rice noodles 170, beef stock 350
     usual: beef 80, blood 15, dark soy sauce 12, fish sauce 10, water spinach 35, bean sprouts 35, fermented tofu 4, pork rind 8
     occasional: peanut, liver
-    names: { en: kuay teow reua, th: ก๋วยเตี๋ยวเรือ | ก๋วยเตี๋ยวน้ำตก }
+    names: { en: kuay teow reua | kuay tiew reua | guay tiew ruea | kuay tiew rua, th: ก๋วยเตี๋ยวเรือ | ก๋วยเตี๋ยวน้ำตก }
   kuay teow:
     course: main
     method: boiled
@@ -77,7 +77,7 @@ dishes:
     defining: rice noodles 180
     usual: pork bone broth 380, pork 70, fish ball 30, bean sprouts 40, fish sauce 10, soy sauce 8, garlic 5, vegetable oil 6
     occasional: peanut, celery, dried shrimp
-    names: { en: guay tiew | kuai tiao, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว }
+    names: { en: guay tiew | kuai tiao | kuay tiew | kway tiew | gway tiew, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว }
   tom yum noodles:
     like: kuay teow
     defining: chili flakes 3, lime juice 15
@@ -172,7 +172,7 @@ dishes:
     defining: yellow curry paste 30, coconut milk 220
     usual: chicken 130, potato 80, onion 35, fish sauce 14, palm sugar 8, vegetable oil 6
     occasional: peanut, evaporated milk
-    names: { en: thai yellow curry | gaeng karee | kaeng kari | gaeng garee | gang garee, es: curry amarillo, fr: curry jaune, it: curry giallo, de: gelbes curry, nl: gele curry, sv: gul curry, pl: żółte curry, cs: žluté kari, ru: жёлтый карри, th: แกงกะหรี่, zh: 黄咖喱, ja: イエローカレー }
+    names: { en: thai yellow curry | gaeng karee | kaeng kari | gaeng garee | gang garee | gang karee | kang karee, es: curry amarillo, fr: curry jaune, it: curry giallo, de: gelbes curry, nl: gele curry, sv: gul curry, pl: żółte curry, cs: žluté kari, ru: жёлтый карри, th: แกงกะหรี่, zh: 黄咖喱, ja: イエローカレー }
   massaman curry:
     course: main
     method: stewed
@@ -332,7 +332,7 @@ dishes:
     defining: green papaya 150, fermented fish 22, crab 20
     usual: thai lime dressing 35, tomato 35, long bean 20
     occasional: peanut
-    names: { th: ตำปูปลาร้า | ส้มตำปูปลาร้า | ตำปลาร้า | ตำลาว | ตำซั่ว | ตำป่า, ms: pupala | somtam pupala }
+    names: { th: ตำปูปลาร้า | ส้มตำปูปลาร้า | ตำปลาร้า | ตำลาว | ตำซั่ว | ตำป่า, ms: pupala | somtam pupala, en: thum mak hoong | tam mak hoong | tum mak hoong }
   thai pounded salad:
     course: salad
     method: raw
@@ -394,7 +394,7 @@ dishes:
     defining: lime juice 20, mint 6
     usual: ground pork 150, fish sauce 16, rice flour 8, shallot 22, chili flakes 2, scallion 8
     occasional: liver, fermented fish
-    names: { en: laab | laap | larp | lahb, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว, ja: ラープ }
+    names: { en: laab | laap | larp | lahb | nam sod | yum nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว, ja: ラープ }
   nam tok:
     course: salad
     method: grilled
@@ -522,7 +522,7 @@ dishes:
     english: Thai fried rice
     defining: jasmine rice 280, vegetable oil 20
     usual: egg 50, chicken 80, onion 25, tomato 25, thai stir-fry sauce 20, cucumber 25
-    names: { en: thai fried rice | kao pad | khao phat | khow pad | kow pad | kaow pad, th: ข้าวผัด | ข้าวผัดรถไฟ, ja: カオパット }
+    names: { en: thai fried rice | kao pad | khao phat | khow pad | kow pad | kaow pad | kao phad, th: ข้าวผัด | ข้าวผัดรถไฟ, ja: カオパット }
   pineapple fried rice:
     like: khao pad
     defining: pineapple 80
@@ -557,7 +557,7 @@ dishes:
     defining: char siu 100, jasmine rice 220
     usual: egg 25, chinese sausage 15, master stock 50, sugar 10, sesame 2, cucumber 25
     occasional: peanut
-    names: { th: ข้าวหมูแดง }
+    names: { th: ข้าวหมูแดง, en: kao moo dang | kao moo daeng | khao moo dang | kow moo dang }
   khao mok gai:
     course: main
     method: steamed
@@ -591,7 +591,7 @@ dishes:
     defining: egg 120, vegetable oil 25
     usual: fish sauce 6, scallion 5
     occasional: ground pork, soy sauce
-    names: { en: thai omelette | khai jiao, th: ไข่เจียว }
+    names: { en: thai omelette | khai jiao | kai jiew | kai jiao | khai jeow, th: ไข่เจียว }
   son-in-law eggs:
     course: starter
     method: deep-fried

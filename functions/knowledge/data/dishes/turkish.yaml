@@ -59,7 +59,7 @@ dishes:
     main: lamb
     usual: lamb 185, bell pepper 35, onion 35, tomato 45, olive oil 10, yogurt 16, salt 2.4, lavash 40
     occasional: bulgur
-    names: { en: shish | shish kabob | sis kebab | tavuk sis | kuzu sis | cop sis, tr: şiş | şiş kebap | çöp şiş | şaşlık, ar: شيش كباب | شقف, ja: シシケバブ | シシカバブ, bg: шиш кебап }
+    names: { en: shish | shish kabob | sis kebab | tavuk sis | kuzu sis | cop sis | chopan kabob | chopan kebab, tr: şiş | şiş kebap | çöp şiş | şaşlık, ar: شيش كباب | شقف, ja: シシケバブ | シシカバブ, bg: шиш кебап }
   ali nazik:
     course: main
     method: grilled
@@ -531,7 +531,7 @@ dishes:
     defining: kataifi pastry 60, akkawi 55
     usual: butter 22, sugar 38, water 18, pistachio 6
     occasional: clotted cream, semolina
-    names: { en: knafeh | kunafa | kanafeh | kunafah | knafe, de: künefe, ru: кюнефе | кнафе, tr: künefe, ar: كنافة | كنافة نابلسية | عثملية, he: כנאפה | כנפה, el: κιουνεφέ }
+    names: { en: knafeh | kunafa | kanafeh | kunafah | knafe | osmalieh | othmalieh | osmaliyeh, de: künefe, ru: кюнефе | кнафе, tr: künefe, ar: كنافة | كنافة نابلسية | عثملية, he: כנאפה | כנפה, el: κιουνεφέ }
   kadayif:
     course: dessert
     method: baked

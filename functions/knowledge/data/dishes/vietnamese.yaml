@@ -15,7 +15,7 @@ dishes:
     like: pho
     english: beef pho
     defining: beef 100
-    names: { en: pho tai | pho dac biet, ru: фо бо, uk: фо бо, vi: phở bò | phở tái | phở chín | phở tái nạm | phở tái lăn | phở đặc biệt }
+    names: { en: pho tai | pho dac biet | pho tai nam | pho tai gau | pho tai gan | pho tai sach | pho tai chin | pho tai nam gau gan sach | pho bo vien | pho chin | pho nam, ru: фо бо, uk: фо бо, vi: phở bò | phở tái | phở chín | phở tái nạm | phở tái lăn | phở đặc biệt }
   pho ga:
     like: pho
     main: chicken
@@ -275,7 +275,7 @@ dishes:
     defining: rice paper 22
     usual: shrimp 36, pork 22, rice vermicelli 50, lettuce 25, mint 3, hoisin sauce 20, peanut 8
     occasional: fish sauce
-    names: { en: fresh spring roll | goi cuon | rice paper roll | salad roll | fresh roll | por pia sod | poh pia sod | rice paper wrap, es: rollito vietnamita, fr: rouleau de printemps, de: sommerrolle, sv: sommarrulle, cs: letní závitky, th: ปอเปี๊ยะสด, vi: gỏi cuốn | nem cuốn, zh: 越南春卷, ja: 生春巻き | 生春巻, ko: 월남쌈, nl: verse loempia | rijstvelrolletjes | zomerrol | zomerrollen }
+    names: { en: fresh spring roll | goi cuon | rice paper roll | salad roll | fresh roll | por pia sod | poh pia sod | rice paper wrap | bi cuon, es: rollito vietnamita, fr: rouleau de printemps, de: sommerrolle, sv: sommarrulle, cs: letní závitky, th: ปอเปี๊ยะสด, vi: gỏi cuốn | nem cuốn, zh: 越南春卷, ja: 生春巻き | 生春巻, ko: 월남쌈, nl: verse loempia | rijstvelrolletjes | zomerrol | zomerrollen }
   cha gio:
     course: starter
     method: deep-fried

@@ -211,3 +211,43 @@ dishes:
     usual: sugar 24, ginger 3
     occasional: pineapple
     names: { en: bissap | sobolo | karkade, fr: bissap, ar: كركديه }
+
+  nkwobi:
+    english: cow foot in palm oil sauce
+    course: starter
+    defining: beef tendon 200, palm oil 30
+    usual: onion 20, habanero 5, dried shrimp 6, bouillon powder 3
+    names: { en: isi ewu }
+
+  fataya:
+    english: fried fish turnovers
+    course: starter
+    method: deep-fried
+    main: white fish
+    defining: wheat flour 70, vegetable oil 22
+    usual: white fish 70, onion 30, water 30, butter 8
+    occasional: egg
+    names: { en: fatayas }
+
+  thiakry:
+    english: millet in sweet yogurt
+    course: dessert
+    defining: millet 100, yogurt 140
+    usual: condensed milk 25, raisin 8
+    occasional: couscous
+    names: { en: chakery | degue | dèguè }
+
+  dibi:
+    english: grilled lamb with mustard onions
+    course: main
+    method: grilled
+    defining: lamb 240
+    usual: onion 90, mustard 14, vegetable oil 14, bouillon powder 3
+    names: { en: dibi lamb }
+
+  gizdodo:
+    english: gizzards with fried plantain
+    course: main
+    defining: gizzard 140, plantain 160
+    usual: west african pepper base 80, vegetable oil 20
+    names: { en: giz dodo }

@@ -418,7 +418,7 @@ cottage cheese:
   per100g: { kcal: 98, protein: 11.1, carb: 3.4, fat: 4.3, fibre: 0, sugar: 2.7, sodium: 315 }
   tags: [lactose]
   serving: 100
-  names: { es: queso cottage, fr: fromage cottage, it: fiocchi di latte, de: hüttenkäse | körniger frischkäse, pt: queijo cottage, nl: hüttenkäse, sv: keso, pl: serek wiejski, cs: sýr cottage, ru: зернёный творог, uk: зернистий сир, bg: котидж, el: κότατζ, tr: çökelek, ar: جبن قريش, he: קוטג', hi: कॉटेज चीज़, th: คอทเทจชีส, vi: phô mai tươi, id: keju cottage, ms: keju kotej, zh: 茅屋芝士, ja: カッテージチーズ, ko: 코티지치즈 }
+  names: { es: queso cottage, fr: fromage cottage, it: fiocchi di latte, de: hüttenkäse | körniger frischkäse, pt: queijo cottage, nl: hüttenkäse, sv: keso, pl: serek wiejski, cs: sýr cottage, ru: зернёный творог, uk: зернистий сир, bg: котидж, el: κότατζ, tr: çökelek, ar: جبن قريش, he: קוטג', hi: कॉटेज चीज़, th: คอทเทจชีส, vi: phô mai tươi, id: keju cottage, ms: keju kotej, zh: 茅屋芝士, ja: カッテージチーズ, ko: 코티지치즈, en: ayib | ayibe }
 
 quark:
   is: cheese
@@ -444,4 +444,4 @@ paneer:
   tags: [lactose]
   role: protein
   serving: 110
-  names: { en: panir | indian cottage cheese | indian cheese | chhena | chenna, es: queso indio, fr: fromage indien, it: formaggio indiano, de: panir | indischer käse, pt: paneer, nl: indiase kaas | huisgemaakte kaas | zelfgemaakte kaas, sv: indisk färskost, pl: ser paneer, cs: panýr, ru: панир, uk: панір, bg: панир, el: πανίρ, tr: hint peyniri, ar: بانير, he: פניר, hi: पनीर | छेना, th: ปานีร์, vi: phô mai ấn độ, id: panir, ms: panir, zh: 印度奶酪, ja: パニール, ko: 파니르 }
+  names: { en: panir | indian cottage cheese | indian cheese | chhena | chenna | ponir, es: queso indio, fr: fromage indien, it: formaggio indiano, de: panir | indischer käse, pt: paneer, nl: indiase kaas | huisgemaakte kaas | zelfgemaakte kaas, sv: indisk färskost, pl: ser paneer, cs: panýr, ru: панир, uk: панір, bg: панир, el: πανίρ, tr: hint peyniri, ar: بانير, he: פניר, hi: पनीर | छेना, th: ปานีร์, vi: phô mai ấn độ, id: panir, ms: panir, zh: 印度奶酪, ja: パニール, ko: 파니르 }

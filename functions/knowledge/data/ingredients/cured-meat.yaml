@@ -144,7 +144,7 @@ jerky:
   sometimes: [soy, gluten]
   tags: [processed]
   serving: 30
-  names: { en: beef jerky | biltong | pipikaula, th: เนื้อสวรรค์, vi: bò khô | khô bò | khô gà | gà khô | trâu gác bếp | thịt gác bếp | khô heo | heo khô | khô nai, id: abon, zh: 牛肉干 | 肉脯 | 肉干, ja: ジャーキー, ko: 육포, it: coppiette }
+  names: { en: beef jerky | biltong | pipikaula | quanta, th: เนื้อสวรรค์, vi: bò khô | khô bò | khô gà | gà khô | trâu gác bếp | thịt gác bếp | khô heo | heo khô | khô nai, id: abon, zh: 牛肉干 | 肉脯 | 肉干, ja: ジャーキー, ko: 육포, it: coppiette }
 
 pastirma:
   is: beef

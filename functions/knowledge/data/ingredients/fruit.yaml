@@ -126,7 +126,7 @@ umeboshi:
   per100g: { kcal: 145, protein: 1, carb: 3.8, fat: 15.3, fibre: 3.3, sugar: 0.5, sodium: 1556 }
   role: topping
   serving: 10
-  names: { en: ume | pickled plum | salted plum | sour plum | li hing | li hing mui, th: บ๊วย, vi: xí muội, ms: asam boi, zh: 话梅 | 酸梅 | 乌梅, ja: 梅 | 梅干し | 梅肉 | うめ | 南高梅 }
+  names: { en: ume | pickled plum | salted plum | sour plum | li hing | li hing mui | umeshiso | ume shiso | umekyu, th: บ๊วย, vi: xí muội, ms: asam boi, zh: 话梅 | 酸梅 | 乌梅, ja: 梅 | 梅干し | 梅肉 | うめ | 南高梅 }
 
 cherry:
   is: fruit
@@ -140,7 +140,7 @@ sour cherry:
   is: cherry
   usda: 173954
   per100g: { kcal: 50, protein: 1, carb: 12.2, fat: 0.3, fibre: 1.6, sugar: 8.5, sodium: 3 }
-  names: { en: morello | amarena | griotte | tart cherry, es: guinda, fr: griotte, it: amarena | amarene | visciole, de: sauerkirsche | weichsel | schattenmorelle, pt: ginja, nl: krieken, sv: surkörsbär, pl: wiśnia | wiśniowy, cs: višeň | višně | višňový, ru: вишня | вишнёвый, uk: вишня | вишневий, bg: вишна, el: βύσσινο, tr: vişne, ar: كرز حامض, he: דובדבן חמוץ, hi: खट्टी चेरी, th: เชอร์รี่เปรี้ยว, vi: anh đào chua, id: ceri asam, ms: ceri masam, zh: 酸樱桃, ja: サワーチェリー, ko: 사워체리 }
+  names: { en: morello | amarena | griotte | tart cherry | albaloo | albalu, es: guinda, fr: griotte, it: amarena | amarene | visciole, de: sauerkirsche | weichsel | schattenmorelle, pt: ginja, nl: krieken, sv: surkörsbär, pl: wiśnia | wiśniowy, cs: višeň | višně | višňový, ru: вишня | вишнёвый, uk: вишня | вишневий, bg: вишна, el: βύσσινο, tr: vişne, ar: كرز حامض, he: דובדבן חמוץ, hi: खट्टी चेरी, th: เชอร์รี่เปรี้ยว, vi: anh đào chua, id: ceri asam, ms: ceri masam, zh: 酸樱桃, ja: サワーチェリー, ko: 사워체리 }
 
 maraschino cherry:
   is: cherry

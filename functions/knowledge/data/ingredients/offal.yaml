@@ -23,7 +23,7 @@ chicken liver:
   per100g: { kcal: 189, protein: 20, carb: 6.5, fat: 8.7, fibre: 0.2, sugar: 0, sodium: 453 }
   tags: [offal]
   serving: 120
-  names: { es: higaditos, fr: foies de volaille, it: fegatini, de: hühnerleber | geflügelleber, nl: kippenlever, pl: wątróbka drobiowa, ru: куриная печень, bg: пилешки дробчета | дробчета, ar: كبدة دجاج, he: כבד עוף | כבדי עוף, zh: 鸡肝, en: sawda dajaj | sawda, sv: kycklinglever, cs: kuřecí játra | drůbeží játra | játýrka }
+  names: { es: higaditos, fr: foies de volaille, it: fegatini, de: hühnerleber | geflügelleber, nl: kippenlever, pl: wątróbka drobiowa, ru: куриная печень, bg: пилешки дробчета | дробчета, ar: كبدة دجاج, he: כבד עוף | כבדי עוף, zh: 鸡肝, en: sawda dajaj | sawda | sawdet djej | sawda djej | sawdat dajaj | kasbet djej, sv: kycklinglever, cs: kuřecí játra | drůbeží játra | játýrka }
 
 beef liver:
   is: beef
@@ -65,7 +65,7 @@ tongue:
   is: offal
   usda: 25160000
   per100g: { kcal: 282, protein: 19.1, carb: 0, fat: 22.1, fibre: 0, sugar: 0, sodium: 372 }
-  names: { en: beef tongue | ox tongue | lengua, es: lengua, fr: langue de bœuf | langue de veau, it: lingua, de: zunge, pt: língua, nl: ossentong | rundertong, sv: oxtunga | kalvtunga | lammtunga, pl: ozór | ozorki, cs: jazyk, ru: язык, uk: язик, bg: език, el: μοσχαρίσια γλώσσα, tr: dana dil | dil, ar: لسان | لسانات, he: לשון, hi: ज़बान, th: ลิ้นวัว, vi: lưỡi, id: lidah, ms: lidah lembu, zh: 牛舌 | 鸭舌 | 口条 | 猪舌, ja: 牛タン | タン塩 | 豚タン | タン | 上タン | たん元 | 牛たん | たん, ko: 우설 }
+  names: { en: beef tongue | ox tongue | lengua | gyutan | gyu tan, es: lengua, fr: langue de bœuf | langue de veau, it: lingua, de: zunge, pt: língua, nl: ossentong | rundertong, sv: oxtunga | kalvtunga | lammtunga, pl: ozór | ozorki, cs: jazyk, ru: язык, uk: язик, bg: език, el: μοσχαρίσια γλώσσα, tr: dana dil | dil, ar: لسان | لسانات, he: לשון, hi: ज़बान, th: ลิ้นวัว, vi: lưỡi, id: lidah, ms: lidah lembu, zh: 牛舌 | 鸭舌 | 口条 | 猪舌, ja: 牛タン | タン塩 | 豚タン | タン | 上タン | たん元 | 牛たん | たん, ko: 우설 }
 
 tripe:
   is: offal

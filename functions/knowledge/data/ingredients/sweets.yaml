@@ -405,7 +405,7 @@ sandwich cookie:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: oreo | oreo cookie | oreo crumbs | cookie crumbs | cookie pieces, ru: орео, uk: орео, bg: орео, ar: أوريو, he: אוראו, hi: ओरियो, th: โอรีโอ้ | โอริโอ้, zh: 奥利奥, ja: オレオ, ko: 오레오, pt: negresco, vi: vụn oreo }
+  names: { en: oreo | oreo cookie | oreo crumbs | cookie crumbs | cookie pieces, ru: орео, uk: орео, bg: орео, ar: أوريو, he: אוראו, hi: ओरियो, th: โอรีโอ้ | โอริโอ้, zh: 奥利奥, ja: オレオ, ko: 오레오 | 쿠앤크 | 쿠키앤크림, pt: negresco, vi: vụn oreo }
 
 graham cracker:
   is: wheat

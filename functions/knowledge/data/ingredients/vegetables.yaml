@@ -252,7 +252,7 @@ tomato:
   usda: 170457
   per100g: { kcal: 18, protein: 0.9, carb: 3.9, fat: 0.2, fibre: 1.2, sugar: 2.6, sodium: 5 }
   serving: 60
-  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | toms | maters | tomatoe | pomodori | bianco di napoli | piennolo | thakkali, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata | rajčetem, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト, ko: 토마토 | 토모도로 }
+  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | toms | maters | tomatoe | pomodori | bianco di napoli | piennolo | thakkali | timatim, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata | rajčetem, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト, ko: 토마토 | 토모도로 }
 
 cherry tomato:
   is: tomato
@@ -367,7 +367,7 @@ eggplant:
   usda: 169229
   per100g: { kcal: 35, protein: 0.8, carb: 8.7, fat: 0.2, fibre: 2.5, sugar: 3.2, sodium: 1 }
   serving: 110
-  names: { en: aubergine | brinjal | egg plant | baingan | melanzane | nasu | talong | garden egg | vankaya | gutti vankaya | baigan | batinjan | kathirikai | kathrikai, es: berenjena, fr: aubergine, it: melanzana | melanzane, de: aubergine | auberginen | melanzani | eierfrucht, pt: berinjela | beringela | jiló, nl: aubergine | eierplant | antroewa, sv: aubergine | äggplanta | aubergin, pl: bakłażan, cs: lilek | lilku, ru: баклажан, uk: баклажан, bg: патладжан | син домат, el: μελιτζάνα | μελιτζάνες, tr: patlıcan | patlıcanlı | patlıcanı, ar: باذنجان | بتنجان, he: חציל | חצילים, hi: बैंगन, th: มะเขือยาว | มะเขือ | มะเขือม่วง, vi: cà tím | cà pháo | cà, id: terong | terung, ms: terung, zh: 茄子 | 茄 | 矮瓜, ja: なす | ナス | 茄子 | 賀茂なす | 水なす | 長なす | 米なす, ko: 가지 }
+  names: { en: aubergine | brinjal | egg plant | baingan | melanzane | nasu | talong | garden egg | vankaya | gutti vankaya | baigan | batinjan | kathirikai | kathrikai | makua | makuea | ma kua | qie zi | qiezi, es: berenjena, fr: aubergine, it: melanzana | melanzane, de: aubergine | auberginen | melanzani | eierfrucht, pt: berinjela | beringela | jiló, nl: aubergine | eierplant | antroewa, sv: aubergine | äggplanta | aubergin, pl: bakłażan, cs: lilek | lilku, ru: баклажан, uk: баклажан, bg: патладжан | син домат, el: μελιτζάνα | μελιτζάνες, tr: patlıcan | patlıcanlı | patlıcanı, ar: باذنجان | بتنجان, he: חציל | חצילים, hi: बैंगन, th: มะเขือยาว | มะเขือ | มะเขือม่วง, vi: cà tím | cà pháo | cà, id: terong | terung, ms: terung, zh: 茄子 | 茄 | 矮瓜, ja: なす | ナス | 茄子 | 賀茂なす | 水なす | 長なす | 米なす, ko: 가지 }
 
 thai eggplant:
   is: eggplant
@@ -420,7 +420,7 @@ bottle gourd:
   is: vegetable
   usda: 169233
   per100g: { kcal: 15, protein: 0.6, carb: 3.7, fat: 0, fibre: 1.2, sugar: 0, sodium: 2 }
-  names: { en: lauki | doodhi | calabash | gourd | kanpyo | tinda | ivy gourd | parwal | tindora | pointed gourd | snake gourd | kovakkai, hi: लौकी | घीया | टिंडा | परवल, vi: bầu, zh: 葫芦 | 瓠瓜, ja: かんぴょう | 干瓢 }
+  names: { en: lauki | doodhi | calabash | gourd | kanpyo | tinda | ivy gourd | parwal | tindora | pointed gourd | snake gourd | kovakkai | kampyo, hi: लौकी | घीया | टिंडा | परवल, vi: bầu, zh: 葫芦 | 瓠瓜, ja: かんぴょう | 干瓢 }
 
 luffa:
   is: vegetable
@@ -702,7 +702,7 @@ burdock:
   usda: 170384
   per100g: { kcal: 88, protein: 2.1, carb: 21.2, fat: 0.1, fibre: 1.8, sugar: 3.6, sodium: 4 }
   serving: 40
-  names: { en: gobo | burdock root | yamagobo, zh: 牛蒡, ja: ごぼう | ゴボウ | 牛蒡, ko: 우엉 }
+  names: { en: gobo | burdock root | yamagobo | yama gobo, zh: 牛蒡, ja: ごぼう | ゴボウ | 牛蒡, ko: 우엉 }
 
 lotus root:
   is: vegetable

@@ -464,7 +464,7 @@ pistachio kataifi chocolate:
   serving: 45
   defining: milk chocolate 48, pistachio 28
   usual: kataifi pastry 16, tahini 4, butter 4
-  names: { en: dubai chocolate | dubai style chocolate }
+  names: { en: dubai chocolate | dubai style chocolate, ko: 두바이초콜릿 | 두바이초코 | 두바이쫀득쿠키 | 두쫀쿠, zh: 迪拜巧克力, ja: ドバイチョコ, tr: dubai çikolatası, ar: شوكولاتة دبي, id: coklat dubai }
 
 cocktail foamer:
   role: topping
