@@ -180,7 +180,7 @@ dishes:
     pieces: 3
     defining: pizza dough 125
     usual: garlic butter 14, parmesan 5, soybean oil 2
-    names: { en: breadstick | garlic knots | dough balls | bread twists, de: pizzabrötchen, cs: pizza tyčinky | česnekové tyčinky, pl: paluchy | paluszki chlebowe, nl: soepstengel }
+    names: { en: breadstick | garlic knots | dough balls | bread twists, de: pizzabrötchen, cs: pizza tyčinky | česnekové tyčinky, pl: paluchy | paluszki chlebowe, nl: soepstengel, zh: 阿拉棒 }
 
   cheesy bread:
     course: side

@@ -93,7 +93,7 @@ dishes:
     english: clay pot dish
     usual: chicken 190, vegetable 120, stir-fry sauce 40, wok aromatics 14, vegetable oil 18, chicken stock 90
     occasional: tofu, glass noodles, dried shrimp
-    names: { en: clay pot | claypot, zh: 煲 | 砂锅 | 啫啫 | 啫啫煲 | 石锅 | 瓦煲 | 锅仔 }
+    names: { en: clay pot | claypot, zh: 煲 | 砂锅 | 啫啫 | 啫啫煲 | 石锅 | 瓦煲 | 锅仔 | 褒 }
   chinese sizzling plate:
     course: main
     method: stir-fried

@@ -341,4 +341,4 @@ dishes:
     method: steamed
     defining: chicken 230
     usual: water 220, ginger 6, ham 10, salt 2.5
-    names: { zh: 汽锅鸡 }
+    names: { zh: 汽锅鸡 | 汽锅 }

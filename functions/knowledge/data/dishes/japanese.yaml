@@ -749,7 +749,7 @@ dishes:
     defining: short-grain rice 110
     usual: nori 1.5, salt 0.8
     occasional: salmon, bonito flakes, soy sauce, sesame, mayonnaise
-    names: { en: omusubi, ru: онигири, zh: 饭团, ja: おにぎり | おむすび | むすび, ko: 삼각김밥, pt: oniguiri }
+    names: { en: omusubi, ru: онигири, zh: 饭团, ja: おにぎり | おむすび | むすび, ko: 삼각김밥 | 오니기리, pt: oniguiri }
   yaki onigiri:
     course: snack
     method: grilled

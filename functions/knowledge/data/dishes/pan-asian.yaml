@@ -74,7 +74,7 @@ dishes:
     defining: lamb 180
     usual: onion 40, vegetable oil 10, cumin 1, paprika 1, salt 2.5, tomato 50, flatbread 70
     occasional: yogurt, breadcrumbs, egg, tahini sauce, butter
-    names: { en: kabob | kabab | kebob | kebap, es: kebab, fr: kebab, it: kebab, de: kebab | kebap, pt: kebab, nl: kebab, sv: kebab, pl: kebab, cs: kebab, ru: кебаб, uk: кебаб, bg: кебап, el: κεμπάπ, tr: kebap | kebabı, ar: كباب, he: קבב, hi: कबाब, th: เคบับ, vi: kebab, id: kebab, ms: kebab, zh: 卡巴, ja: ケバブ, ko: 케밥 }
+    names: { en: kabob | kabab | kebob | kebap, es: kebab, fr: kebab, it: kebab, de: kebab | kebap, pt: kebab, nl: kebab, sv: kebab, pl: kebab, cs: kebab, ru: кебаб, uk: кебаб, bg: кебап, el: κεμπάπ, tr: kebap | kebabı, ar: كباب, he: קבב, hi: कबाब, th: เคบับ, vi: kebab, id: kebab, ms: kebab, zh: 卡巴, ja: ケバブ, ko: 케밥 | 카밥 }
   hot pot:
     course: main
     method: boiled

@@ -85,7 +85,7 @@ red bean paste:
   tags: [sugar]
   role: sweet
   serving: 45
-  names: { en: anko | sweet red bean | sweet red bean paste | azuki paste, fr: pâte de haricots rouges, zh: 豆沙 | 红豆沙, ja: あんこ | 餡子 | こしあん | つぶあん | 粒あん | 小倉 | あん入り, ko: 단팥 | 팥앙금 | 앙금 }
+  names: { en: anko | sweet red bean | sweet red bean paste | azuki paste, fr: pâte de haricots rouges, zh: 豆沙 | 红豆沙 | 芸豆沙, ja: あんこ | 餡子 | こしあん | つぶあん | 粒あん | 小倉 | あん入り, ko: 단팥 | 팥앙금 | 앙금 }
 
 chickpea:
   is: legume

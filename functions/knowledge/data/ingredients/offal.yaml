@@ -53,7 +53,7 @@ kidney:
   is: offal
   usda: 25130000
   per100g: { kcal: 157, protein: 27.1, carb: 0, fat: 4.6, fibre: 0, sugar: 0, sodium: 400 }
-  names: { en: lamb kidney | veal kidney | gurda, es: riñones, fr: rognon, it: rognone, de: niere | nieren | nierchen, pt: rins, nl: niertjes, sv: njure, pl: cynaderki | nerki, cs: ledvinky, ru: почки, uk: нирки, bg: бъбреци, el: νεφρά, tr: böbrek, ar: كلاوي, he: כליות, hi: गुर्दा, th: เซี่ยงจี๊, vi: cật, id: ginjal, ms: buah pinggang, zh: 腰花 | 猪腰 | 腰子 | 腰片 | 羊腰 | 外腰 | 大腰子 | 大腰 | 肥腰 | 双腰, ja: 腎臓, ko: 콩팥 }
+  names: { en: lamb kidney | veal kidney | gurda, es: riñones, fr: rognon, it: rognone, de: niere | nieren | nierchen, pt: rins, nl: niertjes, sv: njure, pl: cynaderki | nerki, cs: ledvinky, ru: почки, uk: нирки, bg: бъбреци, el: νεφρά, tr: böbrek, ar: كلاوي, he: כליות, hi: गुर्दा, th: เซี่ยงจี๊, vi: cật, id: ginjal, ms: buah pinggang, zh: 腰花 | 猪腰 | 腰子 | 腰片 | 羊腰 | 外腰 | 大腰子 | 大腰 | 肥腰 | 双腰 | 全腰, ja: 腎臓, ko: 콩팥 }
 
 heart:
   is: offal
@@ -85,7 +85,7 @@ intestine:
   is: offal
   usda: 25170210
   per100g: { kcal: 231, protein: 12.4, carb: 0, fat: 20.2, fibre: 0, sugar: 0, sodium: 325 }
-  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 }
+  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창 }
 
 gizzard:
   is: poultry

@@ -449,3 +449,10 @@ house special mix:
   usual: chicken 35, char siu 35, shrimp 30
   occasional: beef, squid
   names: { zh: 大会 | 本楼 }
+
+strange-flavour sauce:
+  role: sauce
+  serving: 40
+  defining: sesame paste sauce 45
+  usual: chili oil 25, soy sauce 14, black vinegar 8, sugar 8, sichuan pepper 1
+  names: { zh: 怪味 | 怪味汁 }

@@ -69,6 +69,7 @@ malai marinade:
   defining: cream 32, yogurt 32
   usual: cashew 12, cheese 12, ginger garlic paste 9, cardamom 1, salt 2
   occasional: egg
+  names: { ko: 말라이 }
 tadka:
   role: fat
   serving: 12
