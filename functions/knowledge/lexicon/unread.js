@@ -31,6 +31,10 @@ function mergeUnknown(terms) {
 const isEnding = ({ unknown, text }, before) =>
   unknown && (LENGTHENING.test(text) || (HIRAGANA.test(text) && HAN.test(before?.text ?? '')));
 
+/** The 山 of 岐山 is a word by itself too. */
+const mayBeInName = (term) =>
+  term?.meaning?.kind === 'filler' || (term?.text.length === 1 && !isFood(term.meaning));
+
 /** The terms between one space and the next. */
 function wordsOf(terms) {
   const words = [];
@@ -45,13 +49,12 @@ function wordsOf(terms) {
 export function createUnreadSettler({ ofProperNames, verbEndings }) {
   const verb = new RegExp(`(?:${verbEndings.replace(/\s+/g, '|')})$`);
   const nameLetters = new Set(ofProperNames);
-  const isLoneLetter = (term) => term?.text.length === 1 && !isFood(term.meaning);
 
   /** The 岐山 of 岐山臊子面. After the first food, such letters may be part of its name. */
   function isProperName({ unknown, text }, i, terms) {
     if (!unknown || ![...toSimplified(text)].every((letter) => nameLetters.has(letter)))
       return false;
-    const length = text.length + [terms[i - 1], terms[i + 1]].filter(isLoneLetter).length;
+    const length = text.length + [terms[i - 1], terms[i + 1]].filter(mayBeInName).length;
     return length >= SHORTEST_NAME && terms.findIndex(({ meaning }) => isFood(meaning)) > i;
   }
 
