@@ -277,7 +277,7 @@ dishes:
     defining: wheat flour 28, cheddar 20
     usual: butter 16, egg 3
     occasional: mustard, sesame
-    names: { en: cheese twist | cheese crackers | cheez-it | goldfish crackers }
+    names: { en: cheese twist | cheese crackers | cheez-it | goldfish crackers | goldfish }
 
   snack mix:
     course: snack

@@ -132,7 +132,7 @@ dishes:
     main: corned beef
     defining: rye bread 90, corned beef 160, sauerkraut 60, swiss cheese 42
     usual: thousand island dressing 35, butter 12, dough improver 0.5
-    names: { en: reuben sandwich | rachel sandwich | rachel }
+    names: { en: reuben sandwich | rachel sandwich | rachel | ruben | rueben | ruben sandwich }
 
   pastrami on rye:
     course: main

@@ -495,7 +495,7 @@ dishes:
     pieces: 10
     defining: shrimp 125
     usual: breading 55, vegetable oil 24, cocktail sauce 30, soybean oil 1.7
-    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos, pt: camarão empanado }
+    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp | nashville hot shrimp, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos, pt: camarão empanado }
 
   coconut shrimp:
     course: starter
