@@ -5,10 +5,13 @@ import { factsOf } from './lines.js';
 const CASES = {
   'fillings stand between the origin and the noun': [
     ['ko: 옥수수전', 'Korean savoury corn pancakes'],
+    ['fr: Tarte aux fraises', 'Strawberry tart'],
     ['vi: Cháo cá hồi', 'Vietnamese salmon rice porridge'],
   ],
   'a filling takes the place of the food that it replaced': [
     ['ar: كبسة روبيان', 'Saudi spiced rice with shrimp'],
+    ['zh: 宫保豆腐', 'Kung pao tofu'],
+    ['cs: Vepřová svíčková', 'Pork in cream sauce with dumplings'],
     ['id: Udang geprek', 'Crushed crispy shrimp with chili'],
     ['ko: 오이생채', 'Raw cucumber in chili and vinegar'],
   ],
@@ -22,6 +25,7 @@ const CASES = {
     ['tr: Yoğurt soslu ıspanak salatası', 'Spinach salad with yogurt sauce'],
   ],
   'vegetables and sauces follow a single "with"': [
+    ['vi: Sữa tươi trân châu', 'Milk with tapioca pearls'],
     ['zh: 菠菜豆腐', 'Tofu with spinach'],
     ['ko: 닭간장볶음', 'Stir-fried chicken with soy sauce'],
     ['it: Farro al pesto con gamberi e cozze', 'Farro with pesto, shrimp and mussels'],

@@ -34,7 +34,7 @@ function joinCompounds(foods, head, headLast) {
   if (!noun) return foods;
   const qualifier = qualifierOf(noun);
   const [kept, spent] = qualifier === head ? [qualifier, noun] : [noun, qualifier];
-  kept.name = words(qualifier.name, noun.name);
+  kept.name = words(qualifier.name, !qualifier.name.endsWith(noun.name) && noun.name);
   return foods.filter((one) => one !== spent);
 }
 

@@ -1,4 +1,4 @@
-import { isDish, isJustSauce } from '../catalog/kinship.js';
+import { isDish, isDrink, isJustSauce } from '../catalog/kinship.js';
 import { mentionsIn, termsIn } from '../line/line.js';
 import { isHeadLast } from '../plate/subject.js';
 import { words } from './english-foods.js';
@@ -19,10 +19,15 @@ function isEnglish(text, phrases, lang) {
   return english > 0 && english === known.length && phrases.length === 1 && !glossed;
 }
 
-/** "Ravioli di ricotta e spinaci" has two fillings, and "sauce aux morilles" is one sauce. */
+/** "Sauce aux morilles" is a morel sauce, and "tarte aux fraises" a strawberry tart. */
+const isFlavourOf = (food, { role }) =>
+  isJustSauce(food) || (food.generic && food.course === 'dessert' && role === 'fruit');
+
+/** "Ravioli di ricotta e spinaci" has two fillings. */
 function continues({ mentions: before }, { link, mentions }) {
-  if (mentions.length !== 1 || isDish(mentions[0].food) || before.length === 0) return false;
-  if (link === 'with') return before.length === 1 && isJustSauce(before[0].food);
+  if (mentions.length !== 1 || before.length === 0) return false;
+  if (isDish(mentions[0].food) || isDrink(mentions[0].food)) return false;
+  if (link === 'with') return before.length === 1 && isFlavourOf(before[0].food, mentions[0].food);
   return link === 'and' && before.length > 1 && before[0].food.generic && !isHeadLast(before);
 }
 

@@ -15,6 +15,11 @@ const OPENING_ADJECTIVE = /^(?!fried)(?:\S+ed|\S+-style|savoury|sweet|clear|thic
 
 const says = (text, part) => text.toLowerCase().includes(part.toLowerCase());
 
+const isFlavouring = ({ role }) => ['sauce', 'liquid', 'fat', 'seasoning'].includes(role);
+
+/** Nobody says "tapioca pearls milk" or "mayonnaise salad". */
+const fitsInFront = ({ food, name }) => food.role !== 'sauce' && !/[^su]s$/.test(name);
+
 const nounsLast = (a, b) => Boolean(a.noun) - Boolean(b.noun);
 
 const described = (name, adjectives) =>
@@ -55,14 +60,18 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
   /** The "beef" of "beef curry" gives way to the chicken that replaced it, and "fish" to salmon. */
   function replaceWord(name, fillings, { leaves }) {
     const isGone = (food) =>
-      !leaves.some((leaf) => leaf.standing > OCCASIONAL && isA(leaf.food, food.key));
+      !leaves.some(
+        ({ food: kept, part, standing }) =>
+          standing > OCCASIONAL && !isFlavouring(part.food) && isA(kept, food.key),
+      );
     const list = name.split(' ');
     for (const [i, word] of list.entries()) {
-      const own = find(word) ?? find(word.replace(/s$/, ''));
+      const key = word.replace(/s$/, '');
+      const own = find(key);
       const isHalf = [`${list[i - 1]} ${word}`, `${word} ${list[i + 1]}`].some(
         (two) => find(two)?.role,
       );
-      if (own?.kind !== 'ingredient' || isHalf) continue;
+      if (own?.key !== key || own.kind !== 'ingredient' || isHalf) continue;
       const takers = fillings.filter(
         ({ food }) =>
           isKindOf(food, own) || (isFlesh(own) && isGone(own) && food.role === 'protein'),
@@ -76,7 +85,7 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
 
   /** "Steamed perch with soy sauce", from "steamed dish". */
   function ofMethod({ name }, foods) {
-    const isCooked = ({ food }) => !['sauce', 'liquid', 'fat'].includes(food.role);
+    const isCooked = ({ food }) => !isFlavouring(food);
     const cooked = foods.filter(isCooked);
     const { core, more } = parted(name);
     return {
@@ -95,7 +104,7 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
       filled === name &&
       length <= (dish.english && !dish.generic ? 1 : MOST_WORDS_BEHIND) &&
       !noun.startsWith(dish.cuisine);
-    const fitting = fillings.filter(({ food }) => !food.english && food.role !== 'sauce');
+    const fitting = fillings.filter((one) => fitsInFront(one) && !one.food.english);
     const front = isShort && fitting.length <= MOST_FILLINGS_IN_FRONT ? fitting : [];
     const [adjective] = noun.match(OPENING_ADJECTIVE) ?? [''];
     return {
@@ -107,8 +116,8 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
   /** "Garlic shrimp" and "beef noodles", but "beef with water spinach". */
   function ofFood({ food: head, name }, foods, nouns) {
     const isCentrepiece = ['protein', 'vegetable'].includes(head.role);
-    const fitting = foods.filter(({ food }) =>
-      isCentrepiece ? food.role === 'seasoning' : food.role !== 'sauce' || head.role === 'sauce',
+    const fitting = foods.filter((one) =>
+      isCentrepiece ? one.food.role === 'seasoning' : fitsInFront(one) || head.role === 'sauce',
     );
     const front = fitting.length <= MOST_FILLINGS_IN_FRONT ? fitting : [];
     const cuts = nouns.filter((noun) => !says(name, noun));

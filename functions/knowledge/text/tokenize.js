@@ -9,7 +9,7 @@ const INITIALS = '[a-z]{0,2}';
 /** What a token can be. A script's name stands for a word or, if it is unspaced, a run of them. */
 const PATTERNS = Object.entries({
   price: String.raw`[#$€£¥₩₹฿] ?\d+(?:[.,]\d+)?`,
-  number: String.raw`(?:[13][/⁄][2348]|1[/⁄](?:[56]|1[026]))(?!\d)|\d{1,3}(?:,\d{3})+(?= ?k?cal)|\d+(?:[.,]\d+)?`,
+  number: String.raw`(?:[13][/⁄][2348]|2[/⁄]3|1[/⁄](?:[569]|1[026]))(?!\d)|\d{1,3}(?:,\d{3})+(?= ?k?cal)|\d+(?:[.,]\d+)?`,
   inches: String.raw`(?<=\d)(?:["”]|''|′′)`,
   han: INITIALS + run(String.raw`\p{sc=Han}\p{sc=Hiragana}\p{sc=Katakana}ー〆`),
   hangul: INITIALS + run(String.raw`\p{sc=Hangul}`),

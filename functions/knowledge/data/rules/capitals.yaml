@@ -5,4 +5,5 @@
   cajun peking yorkshire cobb waldorf alfredo benedict wellington kiev kyiv nashville philly
   chicago york texas boston manhattan monterey brazil jerusalem chilean hawaiian milanese reuben
   singapore hainanese cantonese shanghai hong kong hokkaido penang madras bombay turkish danish
-  swedish scotch welsh cornish vienna
+  swedish scotch welsh cornish vienna beijing chongqing hunan yunnan guilin guizhou henan lanzhou
+  nanjing yangzhou fujian yibin hakka teochew hiroshima okinawa padang andalusian
