@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
-import { factsOf } from './lines.js';
+import { factsOf, itFinds } from './lines.js';
 
 const kcal = (line) => factsOf(line).kcal;
 
@@ -58,6 +58,8 @@ describe('portions', () => {
     ['Personal pepperoni pizza', 'Pepperoni pizza', 0.6, 0.8],
     ['Turkey sub, footlong', 'Turkey sub, 6 inch', 1.8, 2.2],
     ['Tomato soup, side', 'Tomato soup', 0.6, 0.9],
+    ['Bacon strips (4)', 'Bacon (4 slices)', 1, 1],
+    ['Cherry pie with ice cream', 'Cherry pie', 1.25, 1.6],
     ['Sirloin and ribs', 'Sirloin', 1.5, 2.5],
     ['Bacon and egg burrito', 'Beef burrito', 0.5, 0.9],
   ]) {
@@ -97,4 +99,11 @@ describe('a line that leaves its portion open', () => {
   it('gives a sandwich that names no filling the protein of one', () => {
     assert.ok(factsOf('Sandwiches > Xyzzy').proteinG >= 20);
   });
+});
+
+describe('a side that is plainly cooked', () => {
+  itFinds([
+    ['ko: 삶은 계란', 'egg -soy -sesame'],
+    ['ko: 쌀밥/보리밥', '-soy -sesame'],
+  ]);
 });

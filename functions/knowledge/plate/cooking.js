@@ -1,4 +1,5 @@
 import { OCCASIONAL } from '../catalog/catalog.js';
+import { isAmong } from '../catalog/kinship.js';
 import { cuisineWordOf } from './cuisine.js';
 import { namedPart } from './part.js';
 
@@ -11,12 +12,12 @@ const stylesOf = ({ name }) => name.flatMap(({ styles }) => styles);
 
 /** "Rice" alone is plain rice. */
 const isPlain = ({ lead, namedFoods, line }) =>
-  namedFoods.every(({ role }) => role === lead.role) &&
+  namedFoods.every(({ role, course }) => role === lead.role || course === 'side') &&
   stylesOf(line).every(({ usual, occasional }) => !usual && !occasional);
 
-/** Steamed corn or a grilled sweet potato seldom gets the cuisine's sauces. */
-const isBareVegetable = (plate) =>
-  ['vegetable', 'starch'].includes(plate.lead.role) &&
+/** Steamed corn or a boiled egg seldom gets the cuisine's sauces. */
+const isBareSide = (plate) =>
+  isAmong(plate.lead, ['vegetable', 'starch', 'egg']) &&
   plate.ownCourse === 'side' &&
   isPlain(plate) &&
   !cuisineWordOf(plate.line) &&
@@ -37,7 +38,7 @@ export function createCooking({ partsOfRule, servingOf }, { alone, seasoning }) 
   function seasoningOfLead(plate, rule) {
     const local = seasoningOf(rule.alwaysWestern ? cuisineWordOf(plate.line) : plate.cuisine);
     const parts = partsOfRule(local ?? rule.western, OF_ITS_KIND, plate.line.lang);
-    if (!local || !isBareVegetable(plate)) return parts;
+    if (!local || !isBareSide(plate)) return parts;
     return parts.map((part) => ({ ...part, grams: 0, standing: OCCASIONAL }));
   }
 

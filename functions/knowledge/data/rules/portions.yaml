@@ -82,8 +82,8 @@ roundGrowth: 1.5
 # One slice of a pizza of this size.
 slice: { grams: 105, ofInches: 13 }
 
-# One scoop, and the most energy in it.
-scoop: { grams: 105, kcal: 250 }
+# One scoop, the most energy in it, and the smaller one that comes beside a dessert.
+scoop: { grams: 105, kcal: 250, beside: 80 }
 
 # One piece, for counts ("6 wings", "3 eggs").
 pieces:

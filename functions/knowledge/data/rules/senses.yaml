@@ -102,7 +102,7 @@ style:
   cheesy: { defining: cheese 15 }
   buttered: { defining: butter 6 }
   loaded: { usual: 'cheddar 15, bacon 7, sour cream 10' }
-  stuffed: { usual: vegetable oil 7, occasional: 'cheese, breadcrumbs, egg' }
+  stuffed: { occasional: 'cheese, breadcrumbs, egg' }
   glazed: { usual: sugar 6, occasional: 'butter, soy sauce' }
   marinated: { occasional: 'soy sauce, mustard' }
   caramelised: { usual: sugar 6, occasional: butter }

@@ -1,3 +1,4 @@
+import { isA } from '../../catalog/catalog.js';
 import { areKin, gramsOf, isDish, isFlesh, roleOf } from '../../catalog/kinship.js';
 import { isBeside, proteinOf, scale } from './weights.js';
 
@@ -53,6 +54,13 @@ function yieldToList({ dish, parts, namedFoods }, { dishes, listed, share }) {
   scale(parts.filter(isUnlisted), share);
 }
 
+/** "With ice cream" is a scoop of it. */
+const isScoop = ({ food, grams, mention: { phrase, at } }, { subject, course }) =>
+  course === 'dessert' &&
+  grams > 0 &&
+  isA(food, 'ice cream') &&
+  (phrase !== subject?.phrase || at > subject.at);
+
 /** Sizes the foods that a line adds to its dish. */
 export function fitAdditions(plate, rules) {
   const { parts, additions, dish, lead } = plate;
@@ -66,6 +74,8 @@ export function fitAdditions(plate, rules) {
     );
   fitToRoom(additions, base, rules);
   if (additions.filter(({ grams }) => grams > 0).length > 1) yieldToList(plate, rules.assembled);
+  const scoop = additions.find((part) => isScoop(part, plate));
+  if (scoop) scoop.grams = rules.scoop.beside;
   const second = secondMainOf(plate, base);
   if (second) second.grams = Math.max(second.grams, second.food.serving * rules.secondMain);
   const fillings = additions.filter((part) => isDish(part.food) && !isBeside(part));

@@ -50,7 +50,9 @@ export function createPieces({ find }, { servingOf }, rules) {
     const main = lead ? parts[0] : proteinOf(parts);
     const grams = gramsOf(ownParts(plate));
     const isOfMain = main?.grams > 0 && (lead || main.grams > grams / 2);
-    if (cut) return (isOfMain ? main.grams : grams) / cut.piece;
+    // A strip of bacon is only a piece of it.
+    const isOwnPiece = isOfMain && main.food.role === 'topping' && pieceOf(main.food);
+    if (cut && !isOwnPiece) return (isOfMain ? main.grams : grams) / cut.piece;
     const isCounted = isOfMain && (lead || main.food.key.includes(stemOf(subject.term)));
     return isCounted && main.grams / pieceOf(main.food);
   }
