@@ -114,8 +114,8 @@ dishes:
     course: side
     method: pan-fried
     pieces: 2
-    defining: potato 120
-    usual: vegetable oil 13, salt 0.5
+    defining: potato 135
+    usual: vegetable oil 17, salt 0.5
     occasional: butter, wheat flour, soybean oil
     names: { en: hash brown | hashbrowns | hashbrown | hash rounds | potato rounds | hash brown bites, ru: хашбраун, zh: 薯饼, ja: ハッシュドポテト, ko: 해시브라운 | 해쉬브라운 | 해쉬포테이토 | 맛감자 | 해쉬감자 | 해시포테이토 }
 
@@ -132,7 +132,7 @@ dishes:
     defining: potato 170
     usual: onion 22, bell pepper 14, vegetable oil 15
     occasional: butter, soybean oil
-    names: { en: breakfast potatoes | country potatoes | skillet potatoes | potatoes o'brien | o'brien potatoes | american fries, he: הום פרייז }
+    names: { en: breakfast potatoes | country potatoes | skillet potatoes | potatoes o'brien | o'brien potatoes | american fries | fried potatoes, he: הום פרייז }
 
   avocado toast:
     course: main

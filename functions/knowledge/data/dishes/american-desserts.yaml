@@ -277,7 +277,7 @@ dishes:
     like: doughnut
     defining: jam 22
     usual: icing 0, sugar 6
-    names: { en: jelly donut | jam doughnut | filled donut | berliner doughnut, es: berlina, it: bombolone, de: krapfen | berliner pfannkuchen | berliner ballen | kreppel | faschingskrapfen, pt: sonho | bola de berlim, pl: pączek | pączki, cs: kobliha, fr: berliner }
+    names: { en: jelly donut | jam doughnut | filled donut | berliner doughnut | bismark | bismark donut, es: berlina, it: bombolone, de: krapfen | berliner pfannkuchen | berliner ballen | kreppel | faschingskrapfen, pt: sonho | bola de berlim, pl: pączek | pączki, cs: kobliha, fr: berliner }
 
   boston cream doughnut:
     like: doughnut

@@ -65,7 +65,7 @@ dishes:
     defining: chicken breast 100, burger bun 65
     usual: seasoned flour coating 35, vegetable oil 15, mayonnaise 18, pickle 12, lettuce 10
     occasional: peanut oil
-    names: { en: crispy chicken sandwich | chicken burger | crispy chicken burger | chicken fillet burger, nl: kipburger, ru: чикенбургер, zh: 鸡腿堡 | 香辣鸡腿堡 | 卡啦鸡腿堡, ja: チキンバーガー, ko: 치킨버거 | 징거버거 | 싸이버거, ar: زنقر | تويستر, hi: ज़िंगर }
+    names: { en: crispy chicken sandwich | chicken burger | crispy chicken burger | chicken fillet burger | spicy chicken sandwich | hot chicken sandwich | breaded chicken sandwich, nl: kipburger, ru: чикенбургер, zh: 鸡腿堡 | 香辣鸡腿堡 | 卡啦鸡腿堡, ja: チキンバーガー, ko: 치킨버거 | 징거버거 | 싸이버거, ar: زنقر | تويستر, hi: ज़िंगर }
 
   grilled chicken sandwich:
     course: main
@@ -354,3 +354,12 @@ dishes:
     usual: cheese 26, lettuce 15, tomato 25, mayonnaise 18, olive oil 8
     occasional: ground beef, pesto
     names: { en: portobello mushroom burger }
+
+  half pounder:
+    like: burger
+    usual: ground beef 175
+
+  corn dog bites:
+    like: corn dog
+    pieces: 6
+    names: { en: mini corn dogs }

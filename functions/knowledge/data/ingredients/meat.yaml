@@ -60,7 +60,7 @@ t-bone:
   is: beef
   usda: 21103150
   per100g: { kcal: 252, protein: 26.2, carb: 0, fat: 15.6, fibre: 0, sugar: 0, sodium: 372 }
-  serving: 320
+  serving: 280
   names: { en: t-bone steak | porterhouse | porterhouse steak, ru: ти-бон | тибон, th: ทีโบน, zh: 丁骨, ja: ティーボーン, ko: 티본 }
 
 rump:

@@ -75,7 +75,7 @@ bread roll:
   defining: wheat flour 65, water 28
   usual: yeast 1, vegetable oil 3, sugar 2, salt 1.2
   occasional: milk, egg, soy, sesame
-  names: { en: dinner roll | kaiser roll | hoagie roll | sub roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | sub bun, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol, sv: fralla | småfranska, pl: bułka, cs: houska | rohlík, ru: булочка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti sisir | roti kasur | roti bun | roti burger | roti unyil, ms: ban | bun | roti paung | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães }
+  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol, sv: fralla | småfranska, pl: bułka, cs: houska | rohlík, ru: булочка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti sisir | roti kasur | roti bun | roti burger | roti unyil, ms: ban | bun | roti paung | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães }
 
 burger bun:
   role: starch
@@ -83,7 +83,7 @@ burger bun:
   defining: wheat flour 60, water 26
   usual: sugar 6, vegetable oil 4, yeast 1, salt 1.1, dough improver 1, sesame 1
   occasional: milk, egg
-  names: { en: bun | hamburger bun | white bun | plain bun | sandwich bun | slider bun | wheat bun | bakery bun, es: pan de hamburguesa, de: burgerbrötchen, pt: pão de hambúrguer, sv: hamburgerbröd, cs: bulka, ja: バンズ, it: pane da hamburger, nl: burgerbroodje | burgerbol, ko: 번 | 브리오슈번 | 햄버거빵 }
+  names: { en: bun | hamburger bun | white bun | plain bun | sandwich bun | wheat bun | bakery bun, es: pan de hamburguesa, de: burgerbrötchen, pt: pão de hambúrguer, sv: hamburgerbröd, cs: bulka, ja: バンズ, it: pane da hamburger, nl: burgerbroodje | burgerbol, ko: 번 | 브리오슈번 | 햄버거빵 }
 
 hot dog bun:
   role: starch
@@ -489,3 +489,12 @@ flour dusting:
   defining: wheat flour 96
   usual: salt 3
   names: { en: lightly dusted | floured | dredged | lightly floured | flour dusted | seasoned flour | lightly coated }
+
+slider bun:
+  like: burger bun
+  serving: 35
+
+sub roll:
+  like: bread roll
+  serving: 100
+  names: { en: hoagie roll | sub bun }
