@@ -86,6 +86,8 @@ describe('European and Latin American menus', () => {
       ['pt: Coxinha de frango', 'gluten'],
       ['pt: Coxa de frango', '-gluten'],
       ['en: Fish taco', 'gluten egg'],
+      // A small word is not the end of the one before it.
+      ['fr: Tourte au canard', 'gluten !shellfish'],
       // A slip in one piece of a compound.
       ['de: Erdnuseintopf', 'peanuts'],
       ['sv: Limemjonnäs', 'egg'],

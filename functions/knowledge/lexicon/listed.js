@@ -69,14 +69,15 @@ export function createListedReader({ indexOf, grammar, loansOf }) {
     });
   }
 
-  function lookUp(key, { text, script, lang, words }, context) {
+  function lookUp(key, { text, script, lang, words, asSpaced }, context) {
     const entries = indexOf(script)
       .terms.get(key)
       ?.filter(
         (entry) =>
           (!lang || entry.lang === lang) &&
           !(words > 1 && context.accented && namesAnotherFood(text, entry)) &&
-          (key.length >= SHORTEST_RESPACED || entry.folded.split(' ').length === words),
+          ((key.length >= SHORTEST_RESPACED && !asSpaced) ||
+            entry.folded.split(' ').length === words),
       );
     if (!entries?.length) return undefined;
     const reading = chooseReading(entries, { text, script, inflected: Boolean(lang) }, context);

@@ -15,9 +15,9 @@ const isUnlisted = ({ cost }) => cost === COST.unknown;
 const isChanceLoan = ({ lang }, { text, key }) =>
   lang === 'en' && key.length < SHORTEST_MENDED_LOAN && Boolean(accentsOf(text));
 
-/** Czech "steak s" is "steak with", and not the English "steaks" with a stray space. */
-const isOwnLink = ({ terms: [{ meaning, lang }] }, { langs }) =>
-  meaning?.kind === 'link' && lang === langs[0];
+/** A small word is no stray ending: Czech "steak s" is no "steaks", and "tourte au" no "tourteau". */
+const isSmallWord = ({ terms: [{ meaning, lang }] }, { langs }) =>
+  (meaning?.kind === 'link' || meaning?.key === 'of') && lang === langs[0] && lang !== 'en';
 
 /** Finds the terms in a run of words of a script that puts spaces between them. */
 export function createSpacedReader(sources) {
@@ -67,6 +67,7 @@ export function createSpacedReader(sources) {
     const end = Math.min(tokens.length, from + LONGEST_TERM);
     for (let at = from + 1; at < end && begun.length > 0; at++) {
       text += ` ${tokens[at].text}`;
+      const asSpaced = isSmallWord(words[at], context);
       const longer = [];
       for (const start of begun) {
         for (const next of words[at].forms) {
@@ -75,10 +76,9 @@ export function createSpacedReader(sources) {
           const lang = start.lang ?? next.lang;
           const cost = start.cost + next.cost;
           if (openings.has(form)) longer.push({ form, lang, cost });
-          const word = { text, key: form, script, lang, words: at - from + 1 };
+          const word = { text, key: form, script, lang, words: at - from + 1, asSpaced };
           const term = terms.has(form) && readPhrase(word, context);
-          if (!term || (term.lang !== context.langs[0] && isOwnLink(words[at], context))) continue;
-          steps.push({ to: at + 1, terms: [term], cost: COST.term + cost + term.cost });
+          if (term) steps.push({ to: at + 1, terms: [term], cost: COST.term + cost + term.cost });
         }
       }
       begun = longer;

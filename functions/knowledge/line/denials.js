@@ -104,8 +104,11 @@ export function createDenials(claims) {
       if (sense === 'no' && terms[at + 1]?.number) terms[at] = SPENT;
       else if ((sense === 'without' || sense === 'no') && !particle) denyFollowing(terms, at);
       else if (sense === 'free') denyPreceding(terms, at);
-      else if (sense === 'lacking' && isDeniable(terms[at - 1])) {
-        terms[at - 1] = deny(terms[at - 1], claimWithout);
+      else if (sense === 'lacking') {
+        // In Korean, a particle is joined to the food: 땅콩을 넣지 않은.
+        const marked = terms[at - 1]?.joined && senseOf(terms[at - 1]) === 'filler';
+        const food = at - (marked ? 2 : 1);
+        if (isDeniable(terms[food])) terms[food] = deny(terms[food], claimWithout);
       }
     });
     // Lactose that is not denied means milk.

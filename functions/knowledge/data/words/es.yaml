@@ -182,9 +182,9 @@ words:
     encantar encantará encanto encargo encima encina encontrar endulzado energía enlatado enorme
     entero entonces entrar entre entrega envase envío envuelto época equilibrado equilibrio era eres
     es esa escamas escoge escoger escogido escurrido ese esencia eso especiado especial especialidad
-    especialmente espectacular espejo espeso espinas espolvoreado espolvorear esponjoso espuma esta
-    está estaba estación estamos están estar este estero estilo esto estos estoy estrella euros
-    exacto excelencia excelente exclusivo exigentes existencias exótico experiencia exprés exprimido
+    especialmente espectacular espejo espeso espinas espolvoreado espolvorear esponjoso esta está
+    estaba estación estamos están estar este estero estilo esto estos estoy estrella euros exacto
+    excelencia excelente exclusivo exigentes existencias exótico experiencia exprés exprimido
     exquisito exterior extra extracto extremadura extremeño extremo fácil falta faltar familia
     famoso favor favorito feliz festivos fin final finamente finísimo fino firme flaco flambeado
     flameado flor flores fogón fonda forma formato fórmula fragante freidora frescura fresquito

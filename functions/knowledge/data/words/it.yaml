@@ -155,16 +155,16 @@ words:
     diliscato direttamente disossato disponibilità disposto dissalato diverso doc docg dolcemente
     domenica domicilio don dop dopo dorata dorate dorati dorato dove duca duetto dunque durante duri
     duro eccellente eccellenza eccezionale ecco edibili eduli elegante elevato emiliano emulsionato
-    emulsione enorme eoliano equilibrato equilibrio era esclusivamente esclusivo escluso esotico
-    esperienza esplosiva essenza essere estate esterno estivo estratto etna etneo etto evo extra
-    extravergine fa facciamo fame famoso fanno farcitura fare fascia fatto fattoria favignana felice
-    ferrarese ferrari festa fetta fettina filante filiera filo finale fine finemente finire
-    finissimo fino fiocchi fiore fiorentino fiori fisso fiume foggiano foglia foglioline fondo
-    fonduto forma formato fornaio fornara forno forte fra fragrante franca francescana freschezza
-    freschissimo friulano friuli frizzante frollato frollatura fumante fumè fumosa fuoco fuori fuso
-    gallura gallurese gambi garfagnana garfagnina gargano garibaldi generoso genovese genovesi
-    gentile genuino ghiottona già giardino giornaliero giornalmente giornata giorno giovane giovedì
-    giro girotondo giusto gocce goccia golfo goloso gondola gourmet gradevole gradi gragnano gran
+    enorme eoliano equilibrato equilibrio era esclusivamente esclusivo escluso esotico esperienza
+    esplosiva essenza essere estate esterno estivo estratto etna etneo etto evo extra extravergine
+    fa facciamo fame famoso fanno farcitura fare fascia fatto fattoria favignana felice ferrarese
+    ferrari festa fetta fettina filante filiera filo finale fine finemente finire finissimo fino
+    fiocchi fiore fiorentino fiori fisso fiume foggiano foglia foglioline fondo fonduto forma
+    formato fornaio fornara forno forte fra fragrante franca francescana freschezza freschissimo
+    friulano friuli frizzante frollato frollatura fumante fumè fumosa fuoco fuori fuso gallura
+    gallurese gambi garfagnana garfagnina gargano garibaldi generoso genovese genovesi gentile
+    genuino ghiottona già giardino giornaliero giornalmente giornata giorno giovane giovedì giro
+    girotondo giusto gocce goccia golfo goloso gondola gourmet gradevole gradi gragnano gran
     granelli grani grattugiato grazie grosso grossolanamente guarnito guarnizione gustare gustate
     gusto gustoso ha hanno hg idea ideale idratazione igp igt imbevuto imbiondito immancabile
     immerso impastato imperatore imperiale impiattato impiccato impreziosito impruneta incluso
@@ -179,48 +179,47 @@ words:
     maradona marca marchigiano maremma maremmano marsicano martedì martina massaia masseria massimo
     materano materia mattarello mattina maturazione maturo mazara medaglione media medio
     mediterraneo meglio meno mentre meraviglia mercato mercoledì mergellina mescolato mese messinese
-    metà metodo metro mettere mia michelangelo miei migliore millerighe minimo minuto mio miscela
-    misura mix moda modenese moderno modica modo molinara molisano molto momento monaco mondo
-    monferrato montagna montanaro montato monte morbido morso mugello mugnaio mulino murgia
-    napoletane napoletani napoletano nappato nascosto nastri nata nato naturale naturalmente navelli
-    nazionale nebrodi nessuno nettare neve nido niente nobile noi nome nonna nonno norcia nord
-    normale normandia nostrano nostro nota note noto notte novarese novello novità nuovo nuvola
-    occasione offerta offriamo oggi ogni oltre omaggio ombra ora ore originale origine oro orto
-    ortolano ospite oste osteria ottenuto ottimo pacchetto padovano paesano paese paestum palato
-    palermitano pantelleria paperino parmense parte partenope particolare pascolo pasquale passione
-    pastore pavese pazza pazzerella pelle pentola per perché perfetto perfezione periodo però
-    personale perugino pesarese pescarese peso pestato petali pezzetti pezzettini pezzettoni
-    piacentino piacere piacevole piatto piazza piegato piemonte piemontese pieno pietanza pietra
-    pinocchio pioggia pisano più pizzeria pizzico poche poco podere poi polpa polvere popolare porta
-    portofino porzione posato positano possiamo posto potete povero preferito pregiato premium
-    preparato preparazione prepariamo presentato presente presidio prezzo prima primavera primizie
-    principale principe principessa procida prodotto produttori produzione profumato profumi profumo
-    pronto proponiamo proposta proposto proprio protetta prova provare provate proveniente
-    provenienza provincia puccini puglia pugliese pulcinella pulito punta puoi pura puro qualche
-    qualcosa qualità qualsiasi quando quantità quanto quasi quello questo qui quindi quotidianamente
-    quotidiano racchiuso raccolto radice raffermo raffinato rametto rapido rara raro ravennate re
-    realizzato reggino regina reginella regionale regione riccio-verde ricco ricerca ricercato
-    ricetta ricoperto ricordo riduzione rifinito rigorosamente riminese riposato riserva ristorante
-    riviera rivisitato rivolgersi roccaverano romagna romagnolo rondelle rosa rosolato rummo ruota
-    rusticana rustico ruvido sabato sabbia sala salentino salento salernitano salmonata salto
-    sannita sano sapido sapientemente sapore saporito sarà sardegna sardo sauris savonese sbattuto
-    sbriciolato sbucciato scaglie scatola scegli scegliere scegliete scelta scelto sciacca
-    sciroppato scolato scomposto scoprire scuro selezionato selezione selvatico semplice
-    semplicemente semplicità sempre senese sentore sera serve serviamo servito servizio settimana
-    sfera sfizioso sfumato sfumature sgusciate sgusciato sia siamo sicilia siciliano sicuro signore
-    sila singolo siracusano sminuzzato sodo soffice sola sole solo soltanto sono sopra sorrento
-    sostenibile sott sottile sottilmente sotto sovrana spalla spalmabile specchio speciale spesso
-    speziato spezzato spezzettato spezzino spicchi spicchio spillo spinato spoletino spolverata
-    spolverato spolvero sposato spuntino squisito stagionale stagionatura stagione stalla stata
-    stato steli stella stellato stesa steso stesso stile storia storico strato strizzato subito
-    succoso sud suo suoi superiore surgelato tagliato taglio talvolta tanto tarantino taverna tavola
-    tavolo tazza tegame tegamino teglia telefono temperatura tempo tenera tenere teneri tenero
-    tentacolo tenuta teramano terminato terra territorio texano tipico tipo tirato tirreno tocchetti
-    tocco tondo tonnara topolino torinese torretta toscano totò tra tradizionale tradizione
-    trafilato trapanesi trattoria trentino trevigiano tricolore triestino tris trito troppo tua tuo
-    tuppo tutto udinese ultimato ultimo umbria umbro uncinato unico unione unito uscita usiamo uso
-    utilizzato utilizziamo valdostano valle valtellina valtellinese variazione varietà vario vassoio
-    vastese vastesi vecchio vegetale velato velo veloce venerdì veneto veneziano vengono ventaglio
-    veramente vero veronese verso vesuviano vetrina vetro via viaggio vicentino viena viene vita
-    viterbese vivaldi vivo voglia voi volete volta vostro vulcano vuoi vuole zero zia zibello zio
-    zona
+    metà metodo metro mettere mia michelangelo miei migliore minimo minuto mio miscela misura mix
+    moda modenese moderno modica modo molinara molisano molto momento monaco mondo monferrato
+    montagna montanaro montato monte morbido morso mugello mugnaio mulino murgia napoletane
+    napoletani napoletano nappato nascosto nata nato naturale naturalmente navelli nazionale nebrodi
+    nessuno nettare neve nido niente nobile noi nome nonna nonno norcia nord normale normandia
+    nostrano nostro nota note noto notte novarese novello novità nuovo nuvola occasione offerta
+    offriamo oggi ogni oltre omaggio ombra ora ore originale origine oro orto ortolano ospite oste
+    osteria ottenuto ottimo pacchetto padovano paesano paese paestum palato palermitano pantelleria
+    paperino parmense parte partenope particolare pascolo pasquale passione pastore pavese pazza
+    pazzerella pelle pentola per perché perfetto perfezione periodo però personale perugino pesarese
+    pescarese peso pestato petali pezzetti pezzettini pezzettoni piacentino piacere piacevole piatto
+    piazza piegato piemonte piemontese pieno pietanza pietra pinocchio pioggia pisano più pizzeria
+    pizzico poche poco podere poi polpa polvere popolare porta portofino porzione posato positano
+    possiamo posto potete povero preferito pregiato premium preparato preparazione prepariamo
+    presentato presente presidio prezzo prima primavera primizie principale principe principessa
+    procida prodotto produttori produzione profumato profumi profumo pronto proponiamo proposta
+    proposto proprio protetta prova provare provate proveniente provenienza provincia puccini puglia
+    pugliese pulcinella pulito punta puoi pura puro qualche qualcosa qualità qualsiasi quando
+    quantità quanto quasi quello questo qui quindi quotidianamente quotidiano racchiuso raccolto
+    radice raffermo raffinato rametto rapido rara raro ravennate re realizzato reggino regina
+    reginella regionale regione riccio-verde ricco ricerca ricercato ricetta ricoperto ricordo
+    riduzione rifinito rigorosamente riminese riposato riserva ristorante riviera rivisitato
+    rivolgersi roccaverano romagna romagnolo rondelle rosa rosolato rummo ruota rusticana rustico
+    ruvido sabato sabbia sala salentino salento salernitano salmonata salto sannita sano sapido
+    sapientemente sapore saporito sarà sardegna sardo sauris savonese sbattuto sbriciolato sbucciato
+    scaglie scatola scegli scegliere scegliete scelta scelto sciacca sciroppato scolato scomposto
+    scoprire scuro selezionato selezione selvatico semplice semplicemente semplicità sempre senese
+    sentore sera serve serviamo servito servizio settimana sfera sfizioso sfumato sfumature
+    sgusciate sgusciato sia siamo sicilia siciliano sicuro signore sila singolo siracusano
+    sminuzzato sodo soffice sola sole solo soltanto sono sopra sorrento sostenibile sott sottile
+    sottilmente sotto sovrana spalla spalmabile specchio speciale spesso speziato spezzato
+    spezzettato spezzino spicchi spicchio spillo spinato spoletino spolverata spolverato spolvero
+    sposato spuntino squisito stagionale stagionatura stagione stalla stata stato steli stella
+    stellato stesa steso stesso stile storia storico strato strizzato subito succoso sud suo suoi
+    superiore surgelato tagliato taglio talvolta tanto tarantino taverna tavola tavolo tazza tegame
+    tegamino teglia telefono temperatura tempo tenera tenere teneri tenero tentacolo tenuta teramano
+    terminato terra territorio texano tipico tipo tirato tirreno tocchetti tocco tondo tonnara
+    topolino torinese torretta toscano totò tra tradizionale tradizione trafilato trapanesi
+    trattoria trentino trevigiano tricolore triestino tris trito troppo tua tuo tuppo tutto udinese
+    ultimato ultimo umbria umbro uncinato unico unione unito uscita usiamo uso utilizzato
+    utilizziamo valdostano valle valtellina valtellinese variazione varietà vario vassoio vastese
+    vastesi vecchio vegetale velato velo veloce venerdì veneto veneziano vengono ventaglio veramente
+    vero veronese verso vesuviano vetrina vetro via viaggio vicentino viena viene vita viterbese
+    vivaldi vivo voglia voi volete volta vostro vulcano vuoi vuole zero zia zibello zio zona

@@ -137,6 +137,7 @@ words:
   bakery: gebak bakkerij
   desserts: nagerechten toetjes
   drinks: dranken drankjes frisdranken wijnen bieren sappen
+  slices: snee sneetje
   filler: >-
     aan aanbevelen aanbevolen aanbieding aandacht aangegeven aangemaakt aangenaam aangeven aangevuld
     aanraden aanrader aantal aard accent achter actie af afgeblust afgedekt afgemaakt afgetopt

@@ -211,14 +211,14 @@ words:
     fica ficando ficar ficou fim final finaliza finalização finalizado finalizando finalizar
     finamente fininho fino fio firme fit fita fitness flambado flocos fofinho fofo fogão fogo foi
     folha fome fonte fora forma formato fornece fornecedor forno fortalecer forte foto frasco
-    freezer frente frescal frescor fresquinho frete frigideira fritar fumegante funcional fundo
-    fusão galera ganha ganhe garante garantia garantimos garantindo garantir garfada garrafa
-    gastronomia gastronômico geladeira generoso gente genuíno geral gigantesco glamour glicêmico
-    goiano gole gomos gordura gorduras gostam gostar gostinho gosto gostoso gostosura gotas gotinhas
-    gourmet gramatura grandão grandona grátis graúdo graus grosseiramente grosso guardanapo
-    guarnição guloseima há hamburgueria harmonia harmonioso harmoniza harmonizado hashi havaiano
-    heinz hidratado higienizada higienizado himalaia história hoje homenagem hora horário horas
-    horta ícone idade ideal ifood igual iguaria ilha ilustrativo imagem imagine imaginou imbatível
+    freezer frente frescor fresquinho frete frigideira fritar fumegante funcional fundo fusão galera
+    ganha ganhe garante garantia garantimos garantindo garantir garfada garrafa gastronomia
+    gastronômico geladeira generoso gente genuíno geral gigantesco glamour glicêmico goiano gole
+    gomos gordura gorduras gostam gostar gostinho gosto gostoso gostosura gotas gotinhas gourmet
+    gramatura grandão grandona grátis graúdo graus grosseiramente grosso guardanapo guarnição
+    guloseima há hamburgueria harmonia harmonioso harmoniza harmonizado hashi havaiano heinz
+    hidratado higienizada higienizado himalaia história hoje homenagem hora horário horas horta
+    ícone idade ideal ifood igual iguaria ilha ilustrativo imagem imagine imaginou imbatível
     impecável imperdível império imponente importado importante impossível imunidade incluindo
     incluso incomparável inconfundível incorporado incrementado incrível indescritível indicado
     índice individual industrializado inesquecível infância infinidade informação informar informe
