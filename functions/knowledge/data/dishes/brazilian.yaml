@@ -119,6 +119,7 @@ dishes:
     english: cassava and meat bake
     defining: cassava 210
     usual: beef 110, milk 50, cream cheese 32, mozzarella 32, butter 13, onion 24, salt 1.5
+    names: { pt: escondido }
 
   filé à parmegiana:
     course: main
@@ -257,6 +258,7 @@ dishes:
     english: stuffed crab shell
     defining: crab 75
     usual: coconut milk 24, breadcrumbs 14, sofrito 28, parmesan 7
+    names: { pt: concha de siri }
 
   tacacá:
     course: soup
@@ -346,7 +348,7 @@ dishes:
     english: assorted fried snacks
     usual: coxinha 65, bolinha de queijo 55, ground beef 25, bulgur 20, vegetable oil 5
     occasional: shrimp
-    names: { pt: salgados | salgado }
+    names: { pt: salgados | salgado | salgado de | salgadinho }
 
   enroladinho:
     course: snack
@@ -355,7 +357,7 @@ dishes:
     defining: sweet yeast dough 65
     usual: ham 26, mozzarella 26
     occasional: frankfurter
-    names: { pt: joelho | pão de batata }
+    names: { pt: joelho | pão de batata | enrolado de }
 
   dadinho de tapioca:
     course: starter

@@ -31,7 +31,7 @@ dishes:
     pieces: 4
     defining: white fish 80, breading 36
     usual: vegetable oil 12
-    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado, de: fischstäbchen | fischnuggets | fischdippers, pt: isca de peixe, nl: vissticks, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce }
+    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza, de: fischstäbchen | fischnuggets | fischdippers, pt: isca de peixe, nl: vissticks | visstaafjes, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson }
 
   fishcakes:
     course: main
@@ -549,7 +549,7 @@ dishes:
     method: baked
     defining: sponge 62
     usual: jam 18, whipped cream 24
-    names: { en: jelly roll | roll cake, es: brazo de gitano | pionono, de: biskuitrolle | zitronenrolle | erdbeerrolle | sahnerolle | biskuitroulade, pt: rocambole, sv: rulltårta | drömtårta, zh: 瑞士卷 | 蛋糕卷 | 毛巾卷 | 生乳卷 | 虎皮卷, ja: ロールケーキ, ko: 롤케이크 | 롤케익, vi: bông lan cuộn | bánh cuộn, id: bolu gulung | roll cake, bg: сладко руло | пандишпаново руло | бисквитено руло | шоколадово руло | какаово руло | руло с крем | руло с мармалад | руло със сладко | плодово руло | бананово руло | ягодово руло | медено руло, cs: piškotová roláda, tr: rulo pasta }
+    names: { en: jelly roll | roll cake, es: brazo de gitano | pionono, de: biskuitrolle | zitronenrolle | erdbeerrolle | sahnerolle | biskuitroulade, pt: rocambole, sv: rulltårta | drömtårta, zh: 瑞士卷 | 蛋糕卷 | 毛巾卷 | 生乳卷 | 虎皮卷, ja: ロールケーキ, ko: 롤케이크 | 롤케익, vi: bông lan cuộn | bánh cuộn, id: bolu gulung | roll cake, bg: сладко руло | пандишпаново руло | бисквитено руло | шоколадово руло | какаово руло | руло с крем | руло с мармалад | руло със сладко | плодово руло | бананово руло | ягодово руло | медено руло, cs: piškotová roláda, tr: rulo pasta, fr: roulé à la fraise | roulé à la confiture | roulé au chocolat | biscuit roulé }
 
   shortbread:
     course: dessert

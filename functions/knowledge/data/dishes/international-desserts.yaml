@@ -14,7 +14,7 @@ dishes:
     defining: sponge 120
     usual: buttercream 50
     occasional: almond, walnut, hazelnut
-    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo, nl: taart | gebak, sv: tårta | kaka, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта, el: κέικ | τούρτα, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
+    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта, el: κέικ | τούρτα, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
 
   tart:
     course: dessert
@@ -81,7 +81,7 @@ dishes:
     defining: chocolate sponge 130
     usual: ganache 58
     occasional: hazelnut, almond, walnut
-    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort }
+    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat | pavé au chocolat | royal chocolat | royal au chocolat | trianon, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort }
 
   lava cake:
     course: dessert
@@ -89,7 +89,7 @@ dishes:
     defining: dark chocolate 55, egg 45
     usual: butter 40, sugar 38, wheat flour 24, ice cream 70
     occasional: almond, hazelnut
-    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant, it: tortino al cioccolato, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา, pl: fondant czekoladowy | fondant }
+    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant | mi-cuit au caramel, it: tortino al cioccolato | cuore caldo, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา, pl: fondant czekoladowy | fondant }
 
   brownie:
     course: dessert
@@ -105,7 +105,7 @@ dishes:
     defining: ice cream 140
     usual: chocolate sauce 28, whipped cream 15
     occasional: peanut, almond, wafer
-    names: { en: ice cream sundae | hot fudge sundae | parfait sundae | ice cream parfait | coupe glacée, es: copa de helado | copa de la casa | copa helada, fr: coupe glacée | dame blanche | melba, it: coppa gelato | coppa di gelato, de: eisbecher, pt: taça de sorvete, nl: ijscoupe, pl: puchar lodowy | deser lodowy, cs: zmrzlinový pohár | pohár, bg: мелба, ar: صنداي, th: ซันเด, zh: 圣代 | 新地, ja: サンデー | パフェ, ko: 선데 | 파르페, tr: kup, hi: संडे, sv: glasscoupe | coupe }
+    names: { en: ice cream sundae | hot fudge sundae | parfait sundae | ice cream parfait | coupe glacée, es: copa de helado | copa de la casa | copa helada, fr: coupe glacée | dame blanche | melba, it: coppa gelato | coppa di gelato | coppa alla fragola | coppa all'amarena | coppa al cioccolato | coppa al caffè, de: eisbecher | erdbeerbecher | schokobecher | nussbecher | früchtebecher | amarenabecher | krokantbecher | eierlikörbecher | himbeerbecher | kirschbecher | walnussbecher, pt: taça de sorvete, nl: ijscoupe, pl: puchar lodowy | deser lodowy, cs: zmrzlinový pohár | pohár, bg: мелба, ar: صنداي, th: ซันเด, zh: 圣代 | 新地, ja: サンデー | パフェ, ko: 선데 | 파르페, tr: kup, hi: संडे, sv: glasscoupe | coupe }
 
   soft serve:
     course: dessert
@@ -158,7 +158,7 @@ dishes:
   fruit tart:
     like: tart
     defining: fruit 60
-    names: { es: tarta de frutas, fr: tarte aux fruits, it: crostata di frutta, de: obstkuchen | obsttorte, ja: フルーツタルト }
+    names: { es: tarta de frutas, fr: tarte aux fruits, it: crostata di frutta, de: obstkuchen | obsttorte, ja: フルーツタルト, nl: slof | aardbeienslof }
 
   chocolate truffles:
     course: dessert
@@ -214,7 +214,7 @@ dishes:
     generic: true
     usual: milk 70, cream 45, sugar 18, cornstarch 5
     occasional: egg yolk, gelatin, quark
-    names: { en: junket | blancmange | flummery | angel delight, de: vanillequark | dessertcreme | fruchtcreme | himbeercreme | erdbeercreme | mangocreme | zitronencreme | schokocreme | stracciatellacreme | joghurtcreme | karamellcreme | vanillecreme | cremespeise | cremedessert | milchcreme | cappuccinocreme | mokkacreme | schichtdessert | dessert im glas | becherdessert, bg: домашен крем | крем ванилия | крем шоколад | шоколадов крем | ванилов крем | млечен крем | крем нишесте | десертен крем | крем какао, fr: blanc-manger, it: cremino | cremoso al }
+    names: { en: junket | blancmange | flummery | angel delight, de: vanillequark | dessertcreme | fruchtcreme | himbeercreme | erdbeercreme | mangocreme | zitronencreme | schokocreme | stracciatellacreme | joghurtcreme | karamellcreme | vanillecreme | cremespeise | cremedessert | milchcreme | cappuccinocreme | mokkacreme | schichtdessert | dessert im glas | becherdessert, bg: домашен крем | крем ванилия | крем шоколад | шоколадов крем | ванилов крем | млечен крем | крем нишесте | десертен крем | крем какао, fr: blanc-manger | crémeux citron | crémeux au citron | crémeux chocolat | crémeux au chocolat, it: cremino | cremoso al }
 
   chocolate pudding:
     course: dessert

@@ -46,7 +46,7 @@ dishes:
     defining: bread 100
     usual: lettuce 15, tomato 30, butter 4, mayonnaise 15, dough improver 0.5, salt 0.8
     occasional: cheese, mustard
-    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo, fr: sandwich, it: panino | tramezzino | panuozzo, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
+    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo, fr: sandwich, it: panino | tramezzino | panuozzo, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
 
   toasted sandwich:
     course: main
@@ -55,7 +55,7 @@ dishes:
     defining: bread 105
     usual: cheese 45, butter 10, dough improver 0.5
     occasional: mayonnaise, mustard
-    names: { en: toastie | panini | jaffle | pressed sandwich | panino | tostie | toasty sandwich | griller | paninis, es: sándwich tostado, fr: panini, pt: tosta | tostex, nl: tosti, pl: tosty, cs: zapečený toast | toasty, ru: панини | горячий бутерброд, uk: паніні, bg: панини, el: τοστ, tr: tost | tostu, ar: بانيني, he: טוסט, hi: ग्रिल्ड सैंडविच, th: พานินี, vi: bánh mì kẹp nướng, id: sandwich panggang, ms: sandwic bakar, zh: 帕尼尼, ja: ホットサンド | パニーニ, ko: 파니니, sv: varm macka | varm smörgås | grillad macka }
+    names: { en: toastie | panini | jaffle | pressed sandwich | panino | tostie | toasty sandwich | griller | paninis, es: sándwich tostado, fr: panini, pt: tosta | tostex | prensado de, nl: tosti, pl: tosty, cs: zapečený toast | toasty, ru: панини | горячий бутерброд, uk: паніні, bg: панини, el: τοστ, tr: tost | tostu, ar: بانيني, he: טוסט, hi: ग्रिल्ड सैंडविच, th: พานินี, vi: bánh mì kẹp nướng, id: sandwich panggang, ms: sandwic bakar, zh: 帕尼尼, ja: ホットサンド | パニーニ, ko: 파니니, sv: varm macka | varm smörgås | grillad macka }
 
   open sandwich:
     course: snack
@@ -643,7 +643,7 @@ dishes:
     defining: shortcrust pastry 70
     usual: egg 40, cream 45, cheese 30, onion 35
     occasional: walnut, pine nut
-    names: { en: savory tart | vegetable tart | pithivier | savory galette | tarte fine | croustade | barquette | gallette, es: tarta salada | tarta de verduras, fr: tarte salée | tarte aux légumes, sv: krustad, nl: plaattaart, pt: barquinha | barquete }
+    names: { en: savory tart | vegetable tart | pithivier | savory galette | tarte fine | croustade | barquette | gallette, es: tarta salada | tarta de verduras, fr: tarte salée | tarte aux légumes, sv: krustad, nl: plaattaart, pt: barquinha | barquete | cestinha }
 
   goat cheese tart:
     like: savoury tart

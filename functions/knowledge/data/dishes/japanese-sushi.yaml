@@ -30,7 +30,7 @@ dishes:
     defining: sushi rice 230, tuna 38, salmon 38
     usual: shrimp 18, squid 14, yellowtail 20, tamagoyaki 22, salmon roe 8, nori 2, soy sauce 12, wasabi 2
     occasional: eel, sesame, scallop
-    names: { en: sushi moriawase | assorted sushi | sushi set | sushi combo | omakase, zh: 寿司拼盘, ja: 寿司盛り合わせ | にぎり盛り合わせ | 上にぎり | 特上にぎり, ko: 모듬초밥 | 모둠초밥, es: barco de sushi, pt: combinado | combinados | combo japa | combo sushi | barca de sushi | barca japonesa | barca do chef }
+    names: { en: sushi moriawase | assorted sushi | sushi set | sushi combo | omakase, zh: 寿司拼盘, ja: 寿司盛り合わせ | にぎり盛り合わせ | 上にぎり | 特上にぎり, ko: 모듬초밥 | 모둠초밥, es: barco de sushi, pt: combinado | combinados | combo japa | combo sushi | barca de sushi | barca japonesa | barca do chef | barca de salmão }
   maki:
     course: starter
     generic: true

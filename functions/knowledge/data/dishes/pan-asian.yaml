@@ -117,7 +117,7 @@ dishes:
     defining: tapioca starch 28, shrimp 7, vegetable oil 14
     usual: salt 1, sugar 1
     occasional: wheat flour, egg, fish
-    names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy }
+    names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi | nuvole di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy }
   coconut rice:
     course: side
     method: steamed

@@ -131,7 +131,7 @@ dishes:
     defining: whitebait 110
     usual: squid 70, white fish 70, wheat flour 34, vegetable oil 36, salt 1.5
     occasional: shrimp
-    names: { es: fritura de pescado | fritura malagueña | fritura variada | pescadito frito | boquerones fritos | boquerones al limón | boquerones victorianos | fritura mixta | pescaíto | pescaítos }
+    names: { es: fritura de pescado | fritura malagueña | fritura variada | pescadito frito | boquerones fritos | boquerones al limón | boquerones victorianos | fritura mixta | pescaíto | pescaítos | cartucho de pescado }
 
   cazón en adobo:
     course: starter

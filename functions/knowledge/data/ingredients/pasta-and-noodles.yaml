@@ -92,7 +92,7 @@ rigatoni:
   usda: 169751
   nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: tortiglioni | mezze maniche | mezzi rigatoni | sedani | sedanini, it: rigatoni | tortiglioni | mezze maniche | bombolotti | sedani | sedanini | mezzi rigatoni, ru: ригатони, uk: рігатоні, bg: ригатони, el: ριγκατόνι, ar: ريجاتوني, he: ריגטוני, zh: 粗管面, ja: リガトーニ, ko: 리가토니 }
+  names: { en: tortiglioni | mezze maniche | mezzi rigatoni | sedani | sedanini, it: rigatoni | tortiglioni | mezze maniche | bombolotti | sedani | sedanini | mezzi rigatoni | millerighe, ru: ригатони, uk: рігатоні, bg: ригатони, el: ριγκατόνι, ar: ريجاتوني, he: ריגטוני, zh: 粗管面, ja: リガトーニ, ko: 리가토니 }
 
 macaroni:
   is: pasta
@@ -199,7 +199,7 @@ tagliatelle:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: tagliatelli | hilopites, es: tallarines | tallarín | cintas de pasta, fr: tagliatelles, it: tagliatelle, de: bandnudeln, pt: talharim, nl: lintpasta, sv: bandpasta, pl: wstążki, cs: široké nudle, ru: тальятелле, uk: тальятеле, bg: талиатели, el: ταλιατέλες | χυλοπίτες, tr: erişte, ar: تالياتيلي, he: טליאטלה, hi: टैग्लियाटेल, th: ตัลยาเตลเล, vi: mì dẹt, id: tagliatelle, ms: tagliatelle, zh: 意式扁面, ja: タリアテッレ, ko: 탈리아텔레 }
+  names: { en: tagliatelli | hilopites, es: tallarines | tallarín | cintas de pasta, fr: tagliatelles, it: tagliatelle | nastri, de: bandnudeln, pt: talharim, nl: lintpasta, sv: bandpasta, pl: wstążki, cs: široké nudle, ru: тальятелле, uk: тальятеле, bg: талиатели, el: ταλιατέλες | χυλοπίτες, tr: erişte, ar: تالياتيلي, he: טליאטלה, hi: टैग्लियाटेल, th: ตัลยาเตลเล, vi: mì dẹt, id: tagliatelle, ms: tagliatelle, zh: 意式扁面, ja: タリアテッレ, ko: 탈리아텔레 }
 
 fettuccine:
   is: fresh pasta

@@ -237,7 +237,7 @@ batter:
   defining: wheat flour 46, water 36
   usual: egg 8, milk 6, cornstarch 3, salt 1.2
   occasional: soy
-  names: { en: batter dipped | batter fried | pancake dipped, fr: pâte à frire, it: pastella, de: backteig | ausbackteig, pt: polme, nl: beslag, sv: frityrsmet, cs: těstíčko, ru: кляр | пивное тесто, uk: кляр, el: κουρκούτι, zh: 面糊, ar: خليط القلي, he: בלילה | בלילת, th: แป้งทอด, ja: 衣, ko: 튀김옷 }
+  names: { en: batter dipped | batter fried | pancake dipped, fr: pâte à frire, it: pastella, de: backteig | ausbackteig, pt: polme, nl: beslag | jasje, sv: frityrsmet, cs: těstíčko, ru: кляр | пивное тесто, uk: кляр, el: κουρκούτι, zh: 面糊, ar: خليط القلي, he: בלילה | בלילת, th: แป้งทอด, ja: 衣, ko: 튀김옷 }
 
 beer batter:
   role: topping
@@ -297,7 +297,7 @@ puff pastry:
   defining: wheat flour 50
   usual: butter 36, water 11, egg 2, salt 1
   occasional: margarine, soy lecithin
-  names: { en: pastry | flaky pastry | puff | en croute | rough puff | pastry lid | feuilleté | pastry crust | pastry shell | pastry parcel | lattice pastry | plait | pastry twist | lattice | scroll | whirl, es: hojaldre | hojaldrado | hojaldrada, fr: pâte feuilletée | feuilleté | croustade, it: pasta sfoglia | sfoglia | sfogliatina | sfogliatine, de: blätterteig, pt: massa folhada | folhado, nl: bladerdeeg, sv: smördeg, pl: ciasto francuskie, cs: listové těsto, ru: слоёное тесто | слойка, uk: листкове тісто, bg: бутер тесто, el: σφολιάτα, tr: milföy | milföy hamuru, he: בצק עלים | מאפה, zh: 酥皮 | 起酥, ja: パイ生地 | パイ包み, ko: 페이스트리 | 페스츄리 | 패스츄리, ar: بف باستري | عجينة مورقة, hi: पफ | पेटिस | पैटीज, th: พัฟ, vi: ngàn lớp }
+  names: { en: pastry | flaky pastry | puff | en croute | rough puff | pastry lid | feuilleté | pastry crust | pastry shell | pastry parcel | lattice pastry | plait | pastry twist | lattice | scroll | whirl, es: hojaldre | hojaldrado | hojaldrada, fr: pâte feuilletée | feuilleté | croustade, it: pasta sfoglia | sfoglia | sfogliatina | sfogliatine, de: blätterteig, pt: massa folhada | folhado, nl: bladerdeeg, sv: smördeg, pl: ciasto francuskie, cs: listové těsto | v županu, ru: слоёное тесто | слойка, uk: листкове тісто, bg: бутер тесто, el: σφολιάτα, tr: milföy | milföy hamuru, he: בצק עלים | מאפה, zh: 酥皮 | 起酥, ja: パイ生地 | パイ包み, ko: 페이스트리 | 페스츄리 | 패스츄리, ar: بف باستري | عجينة مورقة, hi: पफ | पेटिस | पैटीज, th: พัฟ, vi: ngàn lớp }
 
 filo pastry:
   role: starch
@@ -388,7 +388,7 @@ streusel:
   defining: wheat flour 44, butter 27, sugar 28
   usual: salt 0.3
   occasional: oats, almond, pecan
-  names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים }
+  names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים, sv: smul | smulor }
 
 stuffing:
   role: starch
