@@ -49,6 +49,7 @@ describe('how much was understood', () => {
     ['Egg & tomato', 'part'],
     ['The Duke :: cheddar, bacon, jalapeños, guacamole', 'part'],
     ['Eggplant roll', 'part'],
+    ['vi: Phở bò (M)', 'full'],
     ['Mains > Vodka sauce', 'part'],
     ['With tuna', 'part'],
     ['Green salad :: Add xyzzy 4', 'full'],

@@ -82,6 +82,8 @@ describe('English-language menus', () => {
       ['en: Griddle > Banana', 'gluten egg dairy'],
       ['en: Breakfast pizza', 'egg'],
       ['en: Cupcakes > Piña colada', 'gluten egg'],
+      ['en: Pollock & chips', 'gluten fish'],
+      ['en: Grilled pollock & chips', '?gluten'],
       ['en: Cherry loaf', 'gluten egg'],
       ['en: Ham on white', 'gluten'],
       ['en: Pastrami & provolone', 'gluten'],

@@ -23,6 +23,9 @@ const FILLINGS = [
 const SAUCE_WORD =
   /(?:sauce|dressing|vinaigrette|mayo|mayonnaise|aioli|salsa|gravy|chutney|relish)$/;
 
+/** Where a language has such a letter as a code, it has been read as one already. */
+const SIZE_LETTERS = /^(?:s|m|r|l|xl)$/;
+
 const LONE_LETTERS = /^(?:[a-z]{1,2}|[\u00c0-\u06ff])$/;
 /** A title that is this short, or in other letters than its dishes, is a logo or a speck. */
 const SCRAP = /^\p{sc=Latin}{1,3}$/u;
@@ -119,7 +122,8 @@ function hasUnreadTitle({ line: { section, texts }, heading }) {
 function mayBeCodes({ bracketed, terms, lang }) {
   const isStray = ({ text, unknown, meaning, lang: ofWord }) =>
     SCRAP.test(text ?? '') && (unknown || (!isFood(meaning) && ![lang, 'en'].includes(ofWord)));
-  return bracketed && terms.every(isStray);
+  const isSize = terms.length === 1 && SIZE_LETTERS.test(terms[0].text);
+  return bracketed && !isSize && terms.every(isStray);
 }
 
 /** The signs that a line with no dish is more than the plate of its foods that we make of it. */

@@ -86,7 +86,7 @@ habits:
   - { of: [bread roll, brioche, ciabatta], when: [en], unless: [british isles], usual: [soy] }
   - { of: [fried chicken, grits, hash browns], when: [en], usual: [soybean oil] }
   - { when: [[en, crispy, chicken], [en, crispy, shrimp], [en, fried, chicken]], usual: [egg, milk] }
-  - { when: [[bites, cheese], [bites, vegetable], [bites, sweet], [bites, seasoning]], unless: [carrot, celery, cucumber, raw], usual: [wheat flour] }
+  - { when: [[balls, cheese], [bites, cheese], [bites, vegetable], [bites, sweet], [bites, seasoning]], unless: [carrot, celery, cucumber, raw], usual: [wheat flour] }
   - { of: [taco], when: [[en, with meat]], unless: [mexican, with onion, with cilantro], usual: [cheese] }
   - { of: [fish tacos], when: [en], usual: [sour cream] }
   - { of: [fried chicken wings], when: [en], unless: [grilled, smoked, baked], usual: [wheat flour] }

@@ -104,6 +104,7 @@ impliedBy:
     opensWith: [[mozzarella]]
     needs: [[cured meat, sausage], [pineapple, mushroom, artichoke, bell pepper, onion]]
   - { dish: pasta dish, aloneIn: [ja, ko], needs: [[bolognese sauce, pesto]] }
+  - { dish: fish and chips, aloneIn: [en], needs: [[white fish, freshwater fish, perch, catfish], [french fries]] }
   - { dish: burger, stacked: true, needs: [[bacon, cheese]] }
   - dish: burger
     leastListed: 3
@@ -135,7 +136,8 @@ forms:
   - { titles: [slices], dish: pizza slice, needs: [[meat, vegetable, cheese]] }
   - { titles: [wood fired, stone baked, brick oven], dish: pizza, needs: [[cheese, cured meat, mushroom, tomato]] }
   - { titles: [baskets], dish: fritter, needs: [[fish, shellfish, chicken]] }
-  - { words: [breakfast], titles: [], dish: breakfast plate, leastNamed: 0 }
+  - { words: [breakfast, brunch], titles: [], dish: breakfast plate, leastNamed: 0 }
+  - { words: [boneless], dish: boneless wings, needs: [[sauce, parmesan, honey]] }
   - { words: [stack], titles: [stacks, griddle], dish: pancake, needs: [[fruit, buttermilk, syrup, chocolate]] }
   - { words: [inch, inches], dish: sub sandwich, leastNamed: 2, needs: [[meat, fish]] }
   - { words: [white, brown], dish: sandwich, needs: [[ham, turkey, roast beef, pastrami, bacon]] }
