@@ -126,12 +126,17 @@ function mayBeCodes({ bracketed, terms, lang }) {
   return bracketed && !isSize && terms.every(isStray);
 }
 
+/** "Roulé à la fraise" is more than strawberries, and does not say what is rolled. */
+const isShapeOfSomething = ({ line }) =>
+  termsIn(line.name.slice(0, 1)).some(({ meaning }) => meaning?.key === 'shape');
+
 /** The signs that a line with no dish is more than the plate of its foods that we make of it. */
 const SIGNS_OF_A_DISH = [
   hasUnreadTitle,
   namesOnlyToppings,
   listsOnlyFillings,
   isCutOfNothing,
+  isShapeOfSomething,
   isOutOfPlace,
   isOnlyServedWith,
 ];
