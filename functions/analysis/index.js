@@ -10,8 +10,6 @@ import { findSubject } from './subject.js';
 /** The process's one picture model. It is loaded on first use, so that menus never wait for it. */
 const recogniser = once(async () => (await import('../vision/index.js')).createRecogniser());
 
-const withUnreadMarks = (item) => ({ ...item, partial: true, unreadMarks: true });
-
 /** Joins the stages: photo, text lines, the foods on offer, dishes, ranked for one person. */
 export async function createAnalyzer() {
   // The reader asks for the words after starting its threads, so both load at once.
@@ -25,9 +23,9 @@ export async function createAnalyzer() {
    */
   async function analyzePhoto(bytes, { profile, tier, scanId = 'scan', signal }) {
     const photo = await decodePhoto(bytes);
-    const [page, badges] = await Promise.all([reader.read(photo, { signal }), findBadges(photo)]);
+    const [text, badges] = await Promise.all([reader.read(photo, { signal }), findBadges(photo)]);
+    const page = { ...text, hasIconRows: hasIconRows(badges, text, photo) };
     const menu = findItems(page, { vocabulary });
-    if (hasIconRows(badges, page, photo)) menu.items = menu.items.map(withUnreadMarks);
     const subject = await findSubject({ photo, page, menu }, { vocabulary, recogniser });
     const { kind, cause } = subject;
     const sourceLang = kind === 'meal' ? null : menu.sourceLang;

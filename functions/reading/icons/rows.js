@@ -2,7 +2,6 @@
 import { heightOf, nearby } from '../layout/geometry.js';
 import { regionOf } from '../layout/region.js';
 import { LEGIBLE } from '../layout/rows.js';
-import { lengthOf } from '../layout/scripts.js';
 import { mean, median } from '../numbers.js';
 
 /** The icons of one menu differ in height by less than this ratio. */
@@ -21,7 +20,7 @@ const sameLook = (a, b) => mean(a.look.map((level, i) => Math.abs(level - b.look
 
 /** The reader makes letters of icons too, but mostly round ones, and with doubt. */
 const isPlainText = ({ text, confidence }) =>
-  confidence > LEGIBLE && lengthOf(text.replace(/[oO0Q\p{P}\p{S}]/gu, '')) > 1;
+  confidence > LEGIBLE && /[^oO0Q\p{P}\p{S}]/u.test(text);
 
 function withoutLetters(badges, { lines }, { width, height }) {
   const boxOf = ({ x, y, w, h }) => ({

@@ -127,7 +127,7 @@ function iconCaptions(pieces, vocabulary) {
  * "1 egg, 2 shrimp, 3 walnuts" reads like a key too, so a row that stands like part of a dish counts
  * only with an equals sign, or as part of a table that is titled or long and repeats no mark.
  */
-export function readLegend(pieces, vocabulary) {
+export function readLegend(pieces, vocabulary, { hasIconRows = false }) {
   const candidates = candidatesIn(pieces, vocabulary);
   const inTable = ({ entries, opensWithMark }) => opensWithMark || kindsIn(entries) >= 3;
   const table = candidates.filter(inTable).flatMap(({ entries }) => entries);
@@ -155,5 +155,5 @@ export function readLegend(pieces, vocabulary) {
   const captions = meanings.size < 3 ? iconCaptions(pieces, vocabulary) : [];
   const likeDishes = captions.filter(({ role }) => role.field === 'name');
   const rows = new Set([...key, ...likeDishes].map(({ row }) => row));
-  return { meanings, rows, hasIcons: captions.length > 0 };
+  return { meanings, rows, hasIcons: hasIconRows || captions.length > 0 };
 }
