@@ -35,8 +35,8 @@ describe('contact', () => {
   itFinds([
     ['Stir-fried broccoli', '?peanuts ?sesame ?shellfish'],
     ['ko: 감자볶음', '!peanuts'],
-    ['Cajun chicken', '!shellfish'],
-    ['Cajun xyzzy', '?shellfish'],
+    ['Cajun chicken', '?shellfish'],
+    ['Korean xyzzy', '?shellfish'],
     ['Xyzzy', '?gluten ?dairy ?egg ?soy ?sesame'],
     ['Xyzzy chicken', '?sesame'],
     ['Japanese xyzzy', '?shellfish'],

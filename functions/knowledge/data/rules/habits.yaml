@@ -27,7 +27,7 @@ dialects:
 
 # These cuisines' recipes list such an allergen wherever it occurs, so the cuisine itself warns of
 # it only on a line that was not fully understood.
-toldByRecipes: { korean: [shellfish], cajun: [shellfish] }
+toldByRecipes: { korean: [shellfish] }
 
 habits:
   # Soy is in much of what American kitchens buy in, and recipes list these foods for that reason.
