@@ -14,7 +14,7 @@ dishes:
     defining: tofu 280, doubanjiang 22
     usual: ground pork 45, chili oil 20, sichuan pepper 1.5, fermented black beans 5, wok aromatics 12, soy sauce 8, cornstarch 6, chicken stock 60
     occasional: ground beef, sesame oil, oyster sauce
-    names: { en: ma po tofu | mapo doufu | mabo tofu | ma po bean curd, ru: мапо тофу, zh: 麻婆豆腐 | 麻辣豆腐 | 麻婆, ja: 麻婆豆腐 | マーボー豆腐 | マーボー | 麻婆, ko: 마파두부 | 마파, id: mun tahu }
+    names: { en: ma po tofu | mapo doufu | mabo tofu | ma po bean curd | mapo | tofu mapo, ru: мапо тофу, zh: 麻婆豆腐 | 麻辣豆腐 | 麻婆, ja: 麻婆豆腐 | マーボー豆腐 | マーボー | 麻婆, ko: 마파두부 | 마파, id: mun tahu }
   fish-fragrant shredded pork:
     course: main
     method: stir-fried

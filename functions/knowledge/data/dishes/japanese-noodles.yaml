@@ -45,7 +45,7 @@ dishes:
     defining: ramen noodles 230, tahini 26
     usual: chicken stock 340, ground pork 60, chili oil 12, soy sauce 18, doubanjiang 6, bok choy 35
     occasional: soy milk, dried shrimp, cashew, peanut, egg
-    names: { en: tan tan men | tantan ramen | tan tan ramen, ja: 担々麺 | 担担麺 | 坦々麺 | タンタンメン, ko: 탄탄멘 | 탄탄면 }
+    names: { en: tan tan men | tantan ramen | tan tan ramen | tan tan | tan tan soup, ja: 担々麺 | 担担麺 | 坦々麺 | タンタンメン, ko: 탄탄멘 | 탄탄면 }
   tsukemen:
     like: ramen
     english: dipping ramen

@@ -135,7 +135,7 @@ wafu dressing:
   defining: soy sauce 30, rice vinegar 25, vegetable oil 25
   usual: onion 10, sugar 7, sesame oil 3
   occasional: dashi
-  names: { en: japanese dressing | oriental dressing | asian dressing | soy dressing, ja: 和風ドレッシング, ko: 오리엔탈드레싱 | 오리엔탈소스 | 오리엔탈 }
+  names: { en: japanese dressing | oriental dressing | asian dressing | soy dressing | yuzu dressing | yuzu vinaigrette | wasabi dressing | wasabi vinaigrette, ja: 和風ドレッシング, ko: 오리엔탈드레싱 | 오리엔탈소스 | 오리엔탈 }
 carrot ginger dressing:
   role: sauce
   serving: 30
