@@ -13,7 +13,7 @@ fillings: 110
 fullPlate: 400
 # A soup takes this share of that.
 inSoup: 0.65
-# What is not the dish's filling partly takes the place of the recipe's own garnish.
+# What is not the dish's filling: a name's boast is generous, and a description's list is not.
 garnishShare: { name: 1.1, description: 0.7 }
 # These are made of whatever a line lists. Beside so many foods, their own keep this share.
 assembled: { dishes: [breakfast plate, platter, snack box, skillet, bowl], listed: 4, share: 0.4 }
@@ -34,7 +34,37 @@ servedAs:
 # serve less.
 usualKcal:
   main:
-    { any: 620, burger: 720, sandwich: 550, sub sandwich: 680, melt: 820, wrap: 520, breakfast sandwich: 480, taco: 660, burrito: 700, quesadilla: 800, enchiladas: 950, fajitas: 1100, pizza: 950, pasta: 950, pasta dish: 950, ravioli: 900, lasagna: 950, risotto: 800, platter: 1100, skillet: 850, breakfast plate: 850, ribs: 1100, bowl: 550, potato: 700, pancake: 850, french toast: 850, omelette: 680, porridge: 260, yogurt: 250, fish: 540, shellfish: 540 }
+    any: 620
+    burger: 720
+    sandwich: 550
+    sub sandwich: 680
+    melt: 820
+    wrap: 520
+    breakfast sandwich: 480
+    taco: 660
+    burrito: 700
+    quesadilla: 800
+    enchiladas: 950
+    fajitas: 1100
+    pizza: 950
+    pasta: 950
+    pasta dish: 950
+    ravioli: 900
+    lasagna: 950
+    risotto: 800
+    platter: 1100
+    skillet: 850
+    breakfast plate: 850
+    ribs: 1100
+    bowl: 550
+    potato: 700
+    pancake: 850
+    french toast: 850
+    omelette: 680
+    porridge: 260
+    yogurt: 250
+    fish: 540
+    shellfish: 540
   starter: { any: 800, platter: 1500, nachos: 1500, fries: 1100, quesadilla: 1000, sliders: 900, salad: 300, bread: 450, potato: 800, vegetable: 500, edamame: 230, olive: 180, nut: 280, fish: 500, oyster: 200 }
   side: { any: 190, potato: 220, corn: 160, chips: 250, vegetable: 80, legume: 150, chow mein: 400, cheese curds: 500, tots: 380, fries: 430, onion rings: 420, baked potato: 350, macaroni and cheese: 330, pasta: 350, fried rice: 400 }
   soup: { any: 300, chili con carne: 400 }

@@ -6,7 +6,7 @@ import { isBeside, proteinOf, scale } from './weights.js';
 function fitToDish(additions, base, { fullPlate, garnishShare }) {
   const solid = base.filter(({ food }) => food?.role !== 'liquid');
   const share = Math.min(1, gramsOf(solid) / fullPlate);
-  for (const part of additions.filter((added) => !isBeside(added))) {
+  for (const part of additions) {
     const fills = ['protein', 'dish'].includes(roleOf(part.food)) && !proteinOf(base);
     if (fills) scale([part], Math.sqrt(share));
     else if (part.mention.phrase.field === 'name')
@@ -47,8 +47,9 @@ function secondMainOf({ additions, ownCourse }, base) {
 }
 
 /** A breakfast that lists its eggs, sausage, beans and toast has little else. */
-function yieldToList({ dish, parts, namedFoods }, { dishes, listed, share }) {
-  if (!dishes.includes(dish?.key) || namedFoods.length <= listed) return;
+function yieldToList({ dish, parts, additions, namedFoods }, { dishes, listed, share }) {
+  const isListed = namedFoods.length > listed && additions.filter(({ grams }) => grams).length > 1;
+  if (!dishes.includes(dish?.key) || !isListed) return;
   const isUnlisted = ({ food, origin }) =>
     origin === 'recipe' && food && !namedFoods.some((named) => areKin(named, food));
   scale(parts.filter(isUnlisted), share);
@@ -66,18 +67,15 @@ export function fitAdditions(plate, rules) {
   const { parts, additions, dish, lead } = plate;
   fitSauces(plate, rules);
   const base = parts.filter((part) => !additions.includes(part));
-  if (dish || lead?.kind === 'sauce') fitToDish(additions, base, rules);
-  if (dish?.course === 'soup')
-    scale(
-      additions.filter((part) => !isBeside(part)),
-      rules.inSoup,
-    );
+  const inside = additions.filter((part) => !isBeside(part));
+  if (dish || lead?.kind === 'sauce') fitToDish(inside, base, rules);
+  if (dish?.course === 'soup') scale(inside, rules.inSoup);
   fitToRoom(additions, base, rules);
-  if (additions.filter(({ grams }) => grams > 0).length > 1) yieldToList(plate, rules.assembled);
+  yieldToList(plate, rules.assembled);
   const scoop = additions.find((part) => isScoop(part, plate));
   if (scoop) scoop.grams = rules.scoop.beside;
   const second = secondMainOf(plate, base);
   if (second) second.grams = Math.max(second.grams, second.food.serving * rules.secondMain);
-  const fillings = additions.filter((part) => isDish(part.food) && !isBeside(part));
+  const fillings = inside.filter(({ food }) => isDish(food));
   if (gramsOf(fillings) > rules.fillings) scale(fillings, rules.fillings / gramsOf(fillings));
 }
