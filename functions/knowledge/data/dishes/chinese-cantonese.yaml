@@ -395,7 +395,7 @@ dishes:
     defining: glutinous rice flour 55, sesame 12
     usual: red bean paste 35, sugar 14, vegetable oil 14, water 30
     occasional: lotus seed paste, wheat starch, peanut
-    names: { en: jian dui, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子, ja: ごま団子 }
+    names: { en: jian dui, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣, ja: ごま団子 }
   durian puff:
     course: dessert
     method: baked

@@ -718,3 +718,11 @@ dishes:
     usual: water 160, sesame 3, salt 1
     occasional: wheat flour
     names: { zh: 面茶 }
+
+  sesame crisp:
+    course: dessert
+    method: baked
+    defining: sesame 18, wheat flour 30
+    usual: sugar 20, lard 10
+    occasional: peanut, egg
+    names: { zh: 麻酥 | 麻片 | 麻糕 | 麻烘糕 | 芝麻酥 }

@@ -1041,7 +1041,7 @@ dishes:
     english: flaky gram flour sweet
     defining: chickpea flour 12, wheat flour 11, sugar 24, ghee 12
     usual: pistachio 2, almond 2
-    names: { hi: सोन पापड़ी, tr: pişmaniye }
+    names: { hi: सोन पापड़ी }
   malpua:
     course: dessert
     method: deep-fried

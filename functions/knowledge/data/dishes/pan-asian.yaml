@@ -37,7 +37,7 @@ dishes:
     defining: wheat noodles 280, vegetable oil 22
     usual: soy sauce 18, oyster sauce 10, chicken 70, cabbage 50, bean sprouts 35, carrot 20, scallion 10, egg 25
     occasional: sesame oil, shrimp, peanut, fish sauce
-    names: { en: stir-fried noodles | stir fry noodles | wok noodles | noodle stir fry, es: fideos fritos | tallarines salteados | fideos salteados | tallarines fritos, fr: nouilles sautées, it: noodles saltati, de: gebratene nudeln | bratnudeln, pt: macarrão frito, nl: gebakken noedels | tjauwmin | tjauw min | tjauwmien, sv: stekta nudlar | wokade nudlar, pl: makaron smażony, cs: smažené nudle | opékané nudle | restované nudle, ru: жареная лапша | лапша вок | вок, uk: смажена локшина, bg: пържени спагети, el: τηγανητά νουντλς, tr: kızarmış erişte, ar: نودلز مقلية, he: נודלס מוקפץ, hi: फ्राइड नूडल्स, th: หมี่ผัด | ผัดหมี่, ko: 볶음면 | 볶음국수, ms: mee tuaran }
+    names: { en: stir-fried noodles | stir fry noodles | wok noodles | noodle stir fry, es: fideos fritos | tallarines salteados | fideos salteados | tallarines fritos, fr: nouilles sautées, it: noodles saltati, de: gebratene nudeln | bratnudeln, pt: macarrão frito, nl: gebakken noedels | tjauwmin | tjauw min | tjauwmien, sv: stekta nudlar | wokade nudlar, pl: makaron smażony, cs: smažené nudle | opékané nudle | restované nudle, ru: жареная лапша | лапша вок | вок, uk: смажена локшина, bg: пържени спагети, el: τηγανητά νουντλς, tr: kızarmış erişte, ar: نودلز مقلية, he: נודלס מוקפץ, hi: फ्राइड नूडल्स, th: หมี่ผัด | ผัดหมี่, ko: 볶음면 | 볶음국수, ms: mee tuaran, zh: 上海粗炒 | 粗炒 }
   noodle soup:
     course: main
     method: boiled

@@ -861,3 +861,11 @@ dishes:
     usual: sugar 20
     occasional: walnut
     names: { tr: pelte | peltesi | paluze }
+
+  pismaniye:
+    english: floss halva
+    course: dessert
+    defining: sugar 32, wheat flour 20
+    usual: butter 8
+    occasional: pistachio
+    names: { tr: pişmaniye | saray helvası | çekme helva }

@@ -412,7 +412,7 @@ turtle meat:
   per100g: { kcal: 157, protein: 24.6, carb: 0, fat: 5.8, fibre: 0, sugar: 0, sodium: 285 }
   english: turtle
   serving: 120
-  names: { en: softshell turtle | terrapin | snapping turtle | turtle soup, vi: ba ba, zh: 甲鱼 | 水鱼 | 鳖 | 裙边, ja: すっぽん | スッポン, ko: 자라 }
+  names: { en: softshell turtle | terrapin | snapping turtle | turtle soup, vi: ba ba, zh: 甲鱼 | 鳖 | 裙边, ja: すっぽん | スッポン, ko: 자라 }
 
 whale:
   is: meat

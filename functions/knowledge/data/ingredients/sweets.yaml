@@ -245,7 +245,7 @@ halva:
   tags: [sugar]
   role: sweet
   serving: 40
-  names: { en: halvah | halawa | tahini halva | helva, fr: halva, de: sesamhalva, pl: chałwa, ru: халва, uk: халва, bg: халва, el: χαλβάς, tr: tahin helvası | helvası | yaz helvası, ar: حلاوة طحينية | حلاوة | رهش, he: חלבה | חלווה, cs: chalva }
+  names: { en: halvah | halawa | tahini halva | helva, fr: halva, de: sesamhalva, pl: chałwa, ru: халва, uk: халва, bg: халва, el: χαλβάς, tr: tahin helvası | helvası | yaz helvası, ar: حلاوة طحينية | حلاوة | رهش, he: חלבה | חלווה, cs: chalva, zh: 麻酥糖 | 芝麻酥糖 }
 
 toffee:
   is: sugar
@@ -405,7 +405,7 @@ sandwich cookie:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: oreo | oreo cookie | oreo crumbs | cookie crumbs | cookie pieces, ru: орео, uk: орео, bg: орео, ar: أوريو, he: אוראו, hi: ओरियो, th: โอรีโอ้ | โอริโอ้, zh: 奥利奥, ja: オレオ, ko: 오레오 | 쿠앤크 | 쿠키앤크림, pt: negresco, vi: vụn oreo }
+  names: { en: oreo | oreo cookie | oreo crumbs | cookie crumbs | cookie pieces, ru: орео, uk: орео, bg: орео, ar: أوريو, he: אוראו, hi: ओरियो, th: โอรีโอ้ | โอริโอ้, zh: 奥利奥, ja: オレオ, ko: 오레오, pt: negresco, vi: vụn oreo }
 
 graham cracker:
   is: wheat

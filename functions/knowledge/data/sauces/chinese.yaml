@@ -124,7 +124,7 @@ sweet bean sauce:
   defining: wheat flour 30, water 45, sugar 12, salt 5
   usual: soy 10
   occasional: sesame oil
-  names: { en: tianmianjiang, zh: 甜面酱 | 面酱 | 京酱 | 酱爆, ja: 甜麺醤 }
+  names: { en: tianmianjiang, zh: 甜面酱 | 面酱 | 京酱 | 酱爆 | 甜酱, ja: 甜麺醤 }
 yellow bean paste:
   role: seasoning
   serving: 15
@@ -456,3 +456,17 @@ strange-flavour sauce:
   defining: sesame paste sauce 45
   usual: chili oil 25, soy sauce 14, black vinegar 8, sugar 8, sichuan pepper 1
   names: { zh: 怪味 | 怪味汁 }
+
+soy-cured pork:
+  role: protein
+  serving: 120
+  defining: pork 90, soy sauce 7
+  usual: sugar 2, five spice 0.5
+  names: { zh: 酱肉 | 卤肉 }
+
+soy-pickled cucumber:
+  role: topping
+  serving: 40
+  defining: cucumber 80, soy sauce 15
+  usual: sugar 5
+  names: { zh: 酱黄瓜 }
