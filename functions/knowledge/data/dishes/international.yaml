@@ -46,7 +46,7 @@ dishes:
     defining: bread 100
     usual: lettuce 15, tomato 30, butter 4, mayonnaise 15, dough improver 0.5, salt 0.8
     occasional: cheese, mustard
-    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo, fr: sandwich, it: panino | tramezzino | panuozzo, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
+    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo, fr: sandwich, it: panino | tramezzino | panuozzo | sfilatino, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
 
   toasted sandwich:
     course: main
@@ -63,7 +63,7 @@ dishes:
     defining: bread 60
     usual: butter 6, tomato 20, lettuce 8
     occasional: mayonnaise, cheese
-    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita, fr: tartine, it: crostone, de: belegtes brot | butterbrot, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치 }
+    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita | zapatilla, fr: tartine, it: crostone, de: belegtes brot | butterbrot, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치 }
 
   wrap:
     course: main
@@ -134,7 +134,7 @@ dishes:
     defining: egg 165
     usual: butter 14, milk 15, salt 0.5, pan spray 0.3, vegetable oil 9
     occasional: cheese, wheat flour
-    names: { en: omelet, es: tortilla francesa | omelet, fr: omelette, it: omelette, de: omelett, pt: omelete | omeleta, nl: omelet | eiergerechten | eiergerecht, sv: omelett, pl: omlet, cs: omeleta, ru: омлет, uk: омлет, bg: омлет, el: ομελέτα, tr: omlet | kaygana, ar: أومليت | اومليت | أملت, he: חביתה | אומלט | חביתת ירק, hi: ऑमलेट | आमलेट | ओमलेट, th: ออมเล็ต, vi: trứng ốp lết, id: omelet, ms: omelet, zh: 欧姆蛋 | 奄列 | 煎蛋卷, ja: オムレツ, ko: 오믈렛 }
+    names: { en: omelet, es: tortilla francesa | omelet, fr: omelette, it: omelette, de: omelett | eiergerichte, pt: omelete | omeleta, nl: omelet | eiergerechten | eiergerecht, sv: omelett, pl: omlet, cs: omeleta, ru: омлет, uk: омлет, bg: омлет, el: ομελέτα, tr: omlet | kaygana, ar: أومليت | اومليت | أملت, he: חביתה | אומלט | חביתת ירק, hi: ऑमलेट | आमलेट | ओमलेट, th: ออมเล็ต, vi: trứng ốp lết, id: omelet, ms: omelet, zh: 欧姆蛋 | 奄列 | 煎蛋卷, ja: オムレツ, ko: 오믈렛 }
 
   pancake:
     course: main

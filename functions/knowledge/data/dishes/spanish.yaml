@@ -634,6 +634,7 @@ dishes:
     defining: pizza dough 95
     usual: escalivada 95
     occasional: anchovy, sausage
+    names: { es: cocas }
 
   bocadillo de calamares:
     course: main

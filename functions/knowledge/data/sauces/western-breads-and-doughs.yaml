@@ -169,7 +169,7 @@ flatbread:
   defining: wheat flour 64, water 29
   usual: olive oil 5, yeast 1, salt 1.2
   occasional: yogurt, sesame, soy
-  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق | ملوج | ملوجة | عيش مرحرح | رشوش, he: לפה | פרנה | אשתנור | סלוף, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek, fr: flaguette }
+  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق | ملوج | ملوجة | عيش مرحرح | رشوش, he: לפה | פרנה | אשתנור | סלוף, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia | pucce, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek, fr: flaguette }
 
 pita:
   role: starch
