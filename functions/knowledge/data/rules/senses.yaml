@@ -27,6 +27,7 @@ grammar:
 filler:
   filler: # says nothing about what is in the dish
   vague: # says that something is not being said: "of the day", "secret"
+  shape: # a form or a vessel, which in a name with no dish stands for one: "Dôme chocolat"
 
 # A `mark` is an abbreviation: weaker than the same claim in words. See claims.yaml.
 claim:
