@@ -1,6 +1,6 @@
 import pMap from 'p-map';
 import { createExaminer } from './examiner.js';
-import { createFamiliarity } from './familiarity.js';
+import { OPENING, createFamiliarity } from './familiarity.js';
 import { judgeQuality } from './images.js';
 import { toPage } from './page.js';
 import { THREADS, startPool } from './pools.js';
@@ -26,6 +26,8 @@ async function readPage(tools, photo) {
 export async function createTextReader({ vocabulary }) {
   const pool = startPool();
   const familiarity = createFamiliarity(vocabulary.words());
+  // Nearly every page has some Latin, so its spelling is learned while the threads start.
+  familiarity.after(OPENING, 'a');
 
   async function read(photo, { signal } = {}) {
     // Only a few lines wait in the pool at once, so that overlapping reads take turns.

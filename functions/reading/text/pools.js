@@ -15,7 +15,7 @@ export function startPool() {
     filename: new URL('./read-worker.js', import.meta.url).href,
     minThreads: THREADS,
     maxThreads: THREADS,
-    workerData: { detector: detectorModel(), recogniser: recogniserModel() },
+    workerData: { models: [detectorModel(), recogniserModel()] },
     resourceLimits,
   });
   return {

@@ -9,7 +9,7 @@ import { BLANK, STOCK_LETTERS } from './letters.js';
 import { openSession } from './models/session.js';
 import { createHeadChooser } from './routing.js';
 
-/** Reads one line at a time on one core, which beats sharing a line among the cores. */
+/** Takes one band or one line at a time on one core, which beats sharing it among the cores. */
 
 const SURELY = 0.85;
 /** A page needs two or three heads, and every thread holds its own copy of each. */
@@ -17,7 +17,8 @@ const OPEN_HEADS = 3;
 const WEIGHTS = new URL('../weights/', import.meta.url);
 
 async function openHead(name) {
-  const session = await openSession(readFileSync(new URL(`${name}.onnx`, WEIGHTS)));
+  const model = readFileSync(new URL(`${name}.onnx`, WEIGHTS));
+  const session = await openSession(model, { enableCpuMemArena: false });
   const letters = readFileSync(new URL(`${name}.txt`, WEIGHTS), 'utf8').split(/\r?\n/);
   const read = async (features) =>
     latticeOf(
@@ -27,8 +28,9 @@ async function openHead(name) {
   return { read, close: () => session.release() };
 }
 
-const detector = await openSession(workerData.detector);
-const trunk = await openSession(workerData.recogniser);
+// Taken off the list, so that their bytes are freed.
+const detector = await openSession(workerData.models.shift());
+const trunk = await openSession(workerData.models.shift());
 const router = await openHead('router');
 const heads = new Map();
 
