@@ -88,6 +88,8 @@ describe('European and Latin American menus', () => {
       ['en: Fish taco', 'gluten egg'],
       // A small word is not the end of the one before it.
       ['fr: Tourte au canard', 'gluten !shellfish'],
+      // A word too short to borrow, beside a dish of its language.
+      ['en: Canh chua tom', 'shellfish'],
       // A slip in one piece of a compound.
       ['de: Erdnuseintopf', 'peanuts'],
       ['sv: Limemjonnäs', 'egg'],

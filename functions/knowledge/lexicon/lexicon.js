@@ -109,7 +109,12 @@ export function createLexicon(sources) {
   function read(texts, tag) {
     const tokens = texts.map((text) => (text ? tokenize(text) : []));
     const context = contextOf(tokens.flat(), tag);
-    return tokens.map((list) => termsOf(list, context));
+    const terms = tokens.map((list) => termsOf(list, context));
+    // Beside a Vietnamese dish, words too short to be borrowed are Vietnamese too: "goi tom".
+    const isVietnamese = terms[0].some(({ meaning }) => meaning?.cuisine === 'vietnamese');
+    if (!isVietnamese || context.langs.includes('vi')) return terms;
+    const wider = { ...context, langs: [...context.langs, 'vi'], id: `${context.id},vi` };
+    return terms.with(0, termsOf(tokens[0], wider));
   }
 
   /** Each language's share of the letters of a text. */
