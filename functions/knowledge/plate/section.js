@@ -6,6 +6,16 @@ import { namedPart } from './part.js';
 /** One or two foods in brackets translate a title. This many are what every dish comes with. */
 const LIST = 3;
 
+/** Under these, a menu may well list a chicken dish too. */
+const LOOSE_TITLES = ['fish', 'seafood', 'shellfish'];
+
+/** "Chorizo" under "Mussels", or "Ham" under "Eggs", only says what the title's food comes with. */
+const isGarnished = (food, { line, namedFoods }) =>
+  food.role === 'protein' &&
+  line.section.length === 1 &&
+  !LOOSE_TITLES.includes(food.key) &&
+  food.allergens.some((code) => !namedFoods.some(({ allergens }) => allergens.includes(code)));
+
 /** Lets a section's title add to a plate: under "Seafood", a mixed grill is seafood. */
 export function createSectionLender(
   { inPassing, partsOfRule, servingOf, holds, mainOf },
@@ -34,6 +44,7 @@ export function createSectionLender(
     if (dish && holds(dish, food)) return false;
     if (food.role === 'protein' && openMain(plate)) return true;
     if (dish && !canTake(plate, food)) return false;
+    if (isGarnished(food, plate)) return true;
     return !parts.some(
       ({ standing, food: own }) =>
         standing === DEFINING && own?.role === food.role && isBread(own) === isBread(food),
