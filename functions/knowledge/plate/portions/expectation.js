@@ -45,7 +45,9 @@ export function createExpectation({ kcalOf, partsOfRule }, rules) {
     const { by, atMost, from = 0 } = rules.pull[telling];
     const drawn = Math.max(kcal, from * typical) ** (1 - by) * typical ** by;
     const expected = drawn * modestyOf(plate, rules);
-    scale(own, Math.min(atMost, expected / kcal));
+    // Sides make up what the dish itself lacks.
+    const most = kcalOf(partsBeside(plate)) > 0 ? 1 : atMost;
+    scale(own, Math.min(most, expected / kcal));
     const missing = expected - kcalOf(plate.parts);
     if (from > 0 && missing >= rules.leastUnnamedKcal) addUnnamed(plate, unnamedIn(plate), missing);
   }
