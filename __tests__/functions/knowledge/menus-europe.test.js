@@ -93,6 +93,7 @@ describe('European and Latin American menus', () => {
       // A slip in one piece of a compound.
       ['de: Erdnuseintopf', 'peanuts'],
       ['sv: Limemjonnäs', 'egg'],
+      ['de: Sesamandeln', 'sesame treeNuts'],
       ['cs: Čočka alg 7, 8', 'dairy treeNuts'],
     ]);
 
@@ -100,6 +101,10 @@ describe('European and Latin American menus', () => {
       ['cs: Na česneku pečená treska s rýží', 'full'],
       ['de: In Butter gebratener Zander', 'full'],
       ['pt: Minipastéis de queijo', 'full'],
+      // A shape does not say what it is made of, unless a dish stands beside it.
+      ['fr: Dôme framboise', 'part'],
+      ['pt: Delícia de manga', 'part'],
+      ['fr: Dôme de mousse au chocolat', 'full'],
       ['es: Aroz con pollo', 'full'],
       ['id: Ayam goreng pedasss', 'full'],
       ['ms: Add on tauhu', 'full'],

@@ -46,14 +46,19 @@ function createPieceReader({ key, script }, lang, rules, { index, grammar, loans
     return term && { term, form };
   }
 
-  /** A piece may gain a joint, drop an ending, or both: Swedish "rödbeta" gives "rödbets-". */
-  function innerForms(text) {
+  /**
+   * A piece may gain a joint, drop an ending, or both: Swedish "rödbeta" gives "rödbets-". It may
+   * also share its last letter with the `next` piece, as "kyckling" does in "kycklingryta".
+   */
+  function innerForms(text, next) {
     const unjointed = rules.joints
       .filter((joint) => joint && text.endsWith(joint))
       .map((joint) => text.slice(0, -joint.length));
     const stems = [text, ...unjointed.filter((stem) => stem.length > SOLID_PIECE)];
     const endings = rules.dropped.filter(Boolean);
-    return [...unjointed, ...stems.flatMap((stem) => endings.map((ending) => stem + ending))];
+    const whole = stems.flatMap((stem) => endings.map((ending) => stem + ending));
+    const shared = compounding && text.length > SOLID_PIECE ? [text + next] : [];
+    return [...unjointed, ...whole, ...shared];
   }
 
   return function readPiece(from, to) {
@@ -66,7 +71,7 @@ function createPieceReader({ key, script }, lang, rules, { index, grammar, loans
             ...grammar.baseForms(text, lang, script, index.words.get(lang)),
             ...loansOf({ key: text, script }, lang),
           ]
-        : innerForms(text);
+        : innerForms(text, key[to]);
     const piece = forms.map((form) => read(text, form)).find(Boolean);
     if (piece) piece.term.cost += COST.bent;
     return piece;

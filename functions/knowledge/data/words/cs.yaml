@@ -114,6 +114,7 @@ words:
   breakfast: snídaně
   desserts: dezerty moučníky zákusky
   drinks: nápoje vína piva
+  shape: kapsa pyramida věžička košíček hnízdo kopeček
   filler: >-
     aby akce akční aktuální alobal alpský americana ano argentinský aromatický asi autentický až
     babiččin balení balíček bangkok barevný barva během bella beskydský běžný bezva bílkoviny bio
@@ -132,62 +133,62 @@ words:
     ingredience intenzivní irský italia já jako jakostní jakýkoliv jarní jaro je jeden jedinečný
     jedlíky jedna jednoduchý jeho její jejich jemně jemňoučký jemný jemu jen jesenický ještě jídelní
     jihočeský jihoindický jim jiný již jsem jsi jsme jsou jste jumbo k kam kamenný kantonský kapka
-    kapsa karafa kastrůlek kategorie každý kbelík kde kdo kdy když ke kelímek king klasický klasika
-    klient klínky kmotr kolečka kolem kombinace kompletní konfitovaný konvice kopeček kořeněný
-    kornout košík kost kostičky kotlík kousek kousíčky kousky kovbojská krabice krabička kraj
-    krajový král krásný krátce krátký křehký krkonošský kromě kroužky křupavoučký který kuchař
-    kuchyně kulatozrnný kulatý kůže kůži kůží kvalita kvalitní kvůli kyblík kynutý labužníky lahev
-    lahodný lahůdka lahůdkový láska lávový legendární lehce lehký lepší lesní letní léto libovolné
-    libovolný libový limitovaný lisovaný listový listy litinový litr lokální loštický lupínky
-    luscích lusk lusky luxusní lůžko lžíce má mafioso mají maldonský maličký mám máme maminčin
-    masitý maštěný maxi mě medailonky mega měkký menší měsíc měsíčky měsíční město mexicana mezi
-    mikro milano milovník mini minimálně minuta mírně miska místní mít mix ml mladý mlékárna
-    mlynářský množství modena moderní moje moravský mražený můj musí musíte může můžete my
-    myslivecký nabídneme nabízíme nad nádech nadýchaný nahoře nahrubo najemno naklepaný nakonec
-    nakrájený naložený námi namíchám namíchaný nápad napište napoli například napůl náš naše našeho
-    nasekaný naservírovaný naší našich nastrouhaný natrhaný natur navrch název něco neděle nej
-    nejjemnější nejlepší nejmenší nejoblíbenější nejprodávanější nejprve největší nejvyšší
-    nejžádanější někdy několik neodolatelný neperlivý neslazený netradiční než nikdy nilský nízký
-    normál norský novinka novohradský nový oba obal občas obecný oběd obědový objednat objednávka
-    objednejte objem oblast oblíbený obloha obložený obří obrovský obsahující obsluha obvykle
-    obyčejný ocásek ochucený ochutnávka ochutnejte odebíráme odleželý odpoledne oheň ohřátý okolí
-    okořeněný okraj okraje olomoucký omezený on ona oni opepřený opět opravdový opravdu opražený
-    orestovaný orientální originál originální ošatka oslava osmažený osolený ostravská osvědčený
-    osvěží osvěžující ozdoba ozdobený padrino pak palermo panský pánvička pár party párty pasírovaný
-    pastýřská pátek pec pečeme pečlivě pekáček pekař pekárna peking perfektní perlivý pestrý picante
-    piccante pivovar pivovarský plátkový plech plechovka plný plzeňský pobyt pocházející pochoutka
-    pochutnejte poctivý pod podává podáváme podávaný podklad podle podzim podzimní pokapaný pokrytý
-    polední politý polosladké polosuché polovina pomalinku pomalu poměr pondělí poprášený pořád
-    porce porcovaný poskládej poslední posypaný poté potěší potom potřený pouze používáme povrch
-    požádání pozdní poznámka poznámky prášek právě pravidelně pravý pražský přece před překrytý
-    přelité přelitý prémiový přepuštěný přes přesně při příchuť přidaný přidáváme přidej příjemný
-    prima přímo příprava připravený připravíme připravovaný připravujeme příroda přírodní prkno pro
-    proč prohřátý promíchaný propečený prorostlý proslulý proto protože proužky provoněný průměr
-    první půlka původ původní rád řada ranní raný recept receptura redukce regionální restaurace
-    řeznický řeznictví řezník rimini ročník rodina rok rolička rolka rolky romana rozehřátý
-    rozmixovaný rozplývá rozpuštěný roztavený roztékající rozteklý rozvoz ručně ruční rustica
-    růžičky různý růžový rychlý sáček sacharidy sada saigon šálek sám sama samostatně samotný
-    šanghaj sardegna sběr sebou sedlácký šéf šéfkuchař šéfkuchaře selský sem servírovaný servírujeme
-    sestav set sety severní severoindický sezóna sezónní si siciliana sicilský silný široký skládá
-    skládaný sklenice sklenička sklo skotský skrz skutečný skvělý slabě slavnostní slavný slazený
-    šlehaný slezský složení smíchaný sobota solidní sorrento součást sous-vide špalíček špalík
-    speciál speciale speciální špetka špičatý špičková špičkové špičkový špikovaný spojený společně
-    spolu správný srolovaný stačí stále standard standardní stařený staročeský staropražský starý
-    šťavnatý stejně strana středa střední středomořský stroužky studentský stůl styl suchý šumavský
-    super surovina svačina sváteční svatomartinský švédský svět světlý svěží svinutý svoje svůj
-    švýcarský sypaný sytý tác táhlý tak také takový takže talířek tato tažený tě těchto tedy tekutý
-    telete téměř ten tence tenký tento teplota teprve této texas těžký tip tmavý to točený tohoto
-    top torino toscana toskánský toto tradice tradiční třeboňský trochu tropický trouba troubě tuk
-    tuky tvar tvarovaný tvoje tvořený tvrdý tvůj ty týden týdenní tygří typ typický tyrolský tyto u
-    udělaný udírna uhlí ukončený umí unikátní upečený úprava upravený uprostřed určený ušlehaný
-    úterý uvedený uveďte uvnitř už úžasný užijte váha valašský vám vánoční variace vaříme vás váš
-    včera večer večeře vedle velice velikán velikost velmi venezia venkovský verona vesnický větší
-    vhodný více vídeňský víkend víkendový vláčný vlastně vlastní vlčí volba volitelný volný voňavý
-    voní vonný vratný vrstva vrstvený však všechen všechny vůně vy výběr výběrový vyberte vybíráme
-    výborný vybraný vychlazený východní vychutnejte vydatný vyhlášený výhodný výjimečný vykoštěný
-    vykostěný vylepši vynikající vyráběný výrazný výroba vyrobený vysoký vytříbený vytvořený
-    vyvážený vyzkoušejte vyzrálý vždy xl xxl za zabalený žádný zahrada zahradní zahraniční zahřeje
-    zajímavý zakápnutý zákazník základ základní zalijeme zalitý záloha zámecký zamíchaný západní
-    zároveň zase zasytí zauzený zavinutý zážitek zcela zdarma zde zdobení zdobený zdobíme zdravý že
-    země zeptejte zima zimní zjemněný zkuste zlatavý zlatý známý znovu způsob zralý zredukovaný zrno
-    zvlášť zvláštní zvol zvolte zvýhodněný ø
+    karafa kastrůlek kategorie každý kbelík kde kdo kdy když ke kelímek king klasický klasika klient
+    klínky kmotr kolečka kolem kombinace kompletní konfitovaný konvice kořeněný kornout košík kost
+    kostičky kotlík kousek kousíčky kousky kovbojská krabice krabička kraj krajový král krásný
+    krátce krátký křehký krkonošský kromě kroužky křupavoučký který kuchař kuchyně kulatozrnný
+    kulatý kůže kůži kůží kvalita kvalitní kvůli kyblík kynutý labužníky lahev lahodný lahůdka
+    lahůdkový láska lávový legendární lehce lehký lepší lesní letní léto libovolné libovolný libový
+    limitovaný lisovaný listový listy litinový litr lokální loštický lupínky luscích lusk lusky
+    luxusní lůžko lžíce má mafioso mají maldonský maličký mám máme maminčin masitý maštěný maxi mě
+    medailonky mega měkký menší měsíc měsíčky měsíční město mexicana mezi mikro milano milovník mini
+    minimálně minuta mírně miska místní mít mix ml mladý mlékárna mlynářský množství modena moderní
+    moje moravský mražený můj musí musíte může můžete my myslivecký nabídneme nabízíme nad nádech
+    nadýchaný nahoře nahrubo najemno naklepaný nakonec nakrájený naložený námi namíchám namíchaný
+    nápad napište napoli například napůl náš naše našeho nasekaný naservírovaný naší našich
+    nastrouhaný natrhaný natur navrch název něco neděle nej nejjemnější nejlepší nejmenší
+    nejoblíbenější nejprodávanější nejprve největší nejvyšší nejžádanější někdy několik neodolatelný
+    neperlivý neslazený netradiční než nikdy nilský nízký normál norský novinka novohradský nový oba
+    obal občas obecný oběd obědový objednat objednávka objednejte objem oblast oblíbený obloha
+    obložený obří obrovský obsahující obsluha obvykle obyčejný ocásek ochucený ochutnávka ochutnejte
+    odebíráme odleželý odpoledne oheň ohřátý okolí okořeněný okraj okraje olomoucký omezený on ona
+    oni opepřený opět opravdový opravdu opražený orestovaný orientální originál originální ošatka
+    oslava osmažený osolený ostravská osvědčený osvěží osvěžující ozdoba ozdobený padrino pak
+    palermo panský pánvička pár party párty pasírovaný pastýřská pátek pec pečeme pečlivě pekáček
+    pekař pekárna peking perfektní perlivý pestrý picante piccante pivovar pivovarský plátkový plech
+    plechovka plný plzeňský pobyt pocházející pochoutka pochutnejte poctivý pod podává podáváme
+    podávaný podklad podle podzim podzimní pokapaný pokrytý polední politý polosladké polosuché
+    polovina pomalinku pomalu poměr pondělí poprášený pořád porce porcovaný poskládej poslední
+    posypaný poté potěší potom potřený pouze používáme povrch požádání pozdní poznámka poznámky
+    prášek právě pravidelně pravý pražský přece před překrytý přelité přelitý prémiový přepuštěný
+    přes přesně při příchuť přidaný přidáváme přidej příjemný prima přímo příprava připravený
+    připravíme připravovaný připravujeme příroda přírodní prkno pro proč prohřátý promíchaný
+    propečený prorostlý proslulý proto protože proužky provoněný průměr první půlka původ původní
+    rád řada ranní raný recept receptura redukce regionální restaurace řeznický řeznictví řezník
+    rimini ročník rodina rok rolička rolka rolky romana rozehřátý rozmixovaný rozplývá rozpuštěný
+    roztavený roztékající rozteklý rozvoz ručně ruční rustica růžičky různý růžový rychlý sáček
+    sacharidy sada saigon šálek sám sama samostatně samotný šanghaj sardegna sběr sebou sedlácký šéf
+    šéfkuchař šéfkuchaře selský sem servírovaný servírujeme sestav set sety severní severoindický
+    sezóna sezónní si siciliana sicilský silný široký skládá skládaný sklenice sklenička sklo
+    skotský skrz skutečný skvělý slabě slavnostní slavný slazený šlehaný slezský složení smíchaný
+    sobota solidní sorrento součást sous-vide špalíček špalík speciál speciale speciální špetka
+    špičatý špičková špičkové špičkový špikovaný spojený společně spolu správný srolovaný stačí
+    stále standard standardní stařený staročeský staropražský starý šťavnatý stejně strana středa
+    střední středomořský stroužky studentský stůl styl suchý šumavský super surovina svačina
+    sváteční svatomartinský švédský svět světlý svěží svinutý svoje svůj švýcarský sypaný sytý tác
+    táhlý tak také takový takže talířek tato tažený tě těchto tedy tekutý telete téměř ten tence
+    tenký tento teplota teprve této texas těžký tip tmavý to točený tohoto top torino toscana
+    toskánský toto tradice tradiční třeboňský trochu tropický trouba troubě tuk tuky tvar tvarovaný
+    tvoje tvořený tvrdý tvůj ty týden týdenní tygří typ typický tyrolský tyto u udělaný udírna uhlí
+    ukončený umí unikátní upečený úprava upravený uprostřed určený ušlehaný úterý uvedený uveďte
+    uvnitř už úžasný užijte váha valašský vám vánoční variace vaříme vás váš včera večer večeře
+    vedle velice velikán velikost velmi venezia venkovský verona vesnický větší vhodný více vídeňský
+    víkend víkendový vláčný vlastně vlastní vlčí volba volitelný volný voňavý voní vonný vratný
+    vrstva vrstvený však všechen všechny vůně vy výběr výběrový vyberte vybíráme výborný vybraný
+    vychlazený východní vychutnejte vydatný vyhlášený výhodný výjimečný vykoštěný vykostěný vylepši
+    vynikající vyráběný výrazný výroba vyrobený vysoký vytříbený vytvořený vyvážený vyzkoušejte
+    vyzrálý vždy xl xxl za zabalený žádný zahrada zahradní zahraniční zahřeje zajímavý zakápnutý
+    zákazník základ základní zalijeme zalitý záloha zámecký zamíchaný západní zároveň zase zasytí
+    zauzený zavinutý zážitek zcela zdarma zde zdobení zdobený zdobíme zdravý že země zeptejte zima
+    zimní zjemněný zkuste zlatavý zlatý známý znovu způsob zralý zredukovaný zrno zvlášť zvláštní
+    zvol zvolte zvýhodněný ø

@@ -135,6 +135,7 @@ words:
   desserts: nachspeisen nachtisch süßspeisen süßes
   drinks: getränke weine biere spirituosen heißgetränke säfte schnäpse vom-fass
   medallions: medaillon taler
+  shape: türmchen körbchen schiffchen nest rondell kuppel pyramide päckchen säckchen rolle
   filler: >-
     ab abend abensberger aber abgehangen abgelöscht abgerundet abgeschmälzt abgeschmeckt
     abgeschmolzen abgestimmt abholung abrieb absolut abtei abwechslung acker adria advent afrika
@@ -197,63 +198,63 @@ words:
     kessel kieler kind kirchweih kiste klar klasse klassik klassisch klima klimateller kloster
     knackig knochen knolle kölner kölsche kombi kombination kombiniert kommen kommt komplett
     komponente komposition konditor konditorei könig königlich kontrolliert konzentriert köpfe korb
-    körbchen korfu körnig kost köstlich köstlichkeit kraft kräftig kreation kreativ kreiert kreta
-    kretisch krone krönung krug küche küchenchef kugel kühl kulinarisch kunde kunst kurz kutscher
-    kutter lage land landhaus ländlich landwirt landwirtschaft lang lange langsam lassen laune
-    lavastein leben lebensmittel lecker lecker-schmecker leckerbissen leckerei legendär leicht
-    leichte leipziger liebe lieben liebevoll liebhaber lieblich liebling lieblings lieferant
-    lieferbar lieferung liegt ligurisch linie locker löffel lokal lübecker luft luftgetrocknet
-    luftig lust luzerner machen macht mager mahlzeit mainzer mal mallorca mama man manche manufaktur
-    marchfelder märkisch markt martins maschine maxi maß mecklenburger mediteran mediterran medium
-    medium-rare mega mehlig mehr mehrere mehrweg meierei mein meines meist meister menge mensa
-    mensavital meraner metzger metzgerei mexiko miesbacher mild minuten mischung mitnehmen mittag
-    mitte mittel mittelscharf mittlere mittwoch möchten modern mögen molkerei moment monat
-    montafoner montag morgen morgenland msc mühle mühlviertler münchner mund münsterländer muss
-    mutter mykonos nach-wahl nachbarschaft nachhaltig nachhaltigkeit nacht nah nahrhaft name
-    nascherei naschkatzen nativ natur naturland natürlich naturtrüb neben nebenbei nehmen nest neu
-    nie niederbayerisch niedersächsisch nord norddeutsch nordisch nordsee normal note nummer nun nur
-    nussig ob oben obendrauf ober oberbayerisch oberländer oberpfälzer odenwälder offen oft
-    ökologisch oktoberfest olympia oma omas opa ordentlich orient original ort ost oster österreich
-    ostfriesisch ostpreußisch ostsee osttiroler paar packung paket pannonisch parboiled parfümiert
-    pariert passend passiert passt pause pazifik perfekt perlen persönlich pfalz pfälzer pfand
-    pfännchen pfanne pfiff pfiffig pfund pinocchio pinzgauer piraten plattiert platz plus polar
-    pommersch portion portioniert power prager preis premium prinzess prise pro probieren produkt
-    produktion proteinreich provence provenzalisch pulver pumuckl pur puszta qs quader qualität
-    quelle querbeet radl raffiniert rand rarität raritäten raspel ratsherren räuber räucherei
-    rauchig rauten recht reduktion reduziert regelmäßig regenbogen region regional reich reichhaltig
-    reichlich reicht reif rein reindl resch restaurant revier rexglas rezept rezeptur rheinisch
-    rheinländer rhodos rhöner richtig riesig ringe riviera römisch rondell rosa röschen rösterei
-    rottaler royal royale rücken rügener rund rustica rustikal saarländer saarländisch sächsisch
-    saftig sagen saignant saigon saison saisonal salzburger sämig samstag samt samtig sanft satt
-    sättigend sauber sauerländer säuerlich schäferei schälchen schale schaum scheibchen schicht
-    schieferplatte schiffchen schlachterei schlemmer schlemmerei schlesisch schlicht schloss schluck
-    schmackhaft schmankerl schmeckt schmelz schnell schnippel schnitz schon schön schonend schote
-    schoten schrobenhausener schuss schüssel schwäbisch schwanz schwänze schwarzwälder seen sehr
-    sein seit seite selbst selbstbedienung selbstgemacht self selten senner sennerei separat service
-    servieren serviert shanghai sich sicher sie siegel simmentaler sind sizilianisch skandinavisch
-    so sofort sogar solange soll sollte sommer sommerlich sonder sonne sonnengereift sonnig sonntag
-    sonst sorgfältig sorgt sorte sortiment soulfood spalten späne special spessart spezial speziell
-    spiegel spitzen splitter spreewälder stadt stamm stammessen standard stark starnberger start
-    steht stein steinofen steirer steirisch stets stiel stifte stil streetfood strindberg stroh
-    strohhaltung stube stücke stückig studenten studi stunde styl style süd südamerika süddeutsch
-    südländisch südostasien südsee südstaaten südtiroler super superfood süßlich süßsäuerlich sylter
-    tafel tag tagesgericht täglich tal tasse tegernseer teil teilen teller tellergericht temperatur
-    tessin tessiner texanisch texas theke tief tiefgekühlt tiegel tierwohl tipp tiroler tisch to-go
-    toll tölzer top topf topping toskana toskanisch tradition traditionell tranche tranchiert
-    traumhaft trifft trilogie trio tris trocken tropfen tropisch türmchen tüte typ typisch über
-    übergossen überraschen überzeugen überzogen um umgeben umgebung umhüllt umland ummantelt
-    umwickelt unbedingt unbehandelt ungesüßt unpaniert uns unser unten unter untergehoben unterlegt
-    unvergleichlich unwiderstehlich üppig urig ursprung ursprünglich variation variiert verarbeitet
-    verbindung veredelt vereint verfeinert verfügbar verfügbarkeit verpackt verrührt verschieden
-    versehen verwenden verwendet verwöhnen verziert viel vielfalt vielfältig vielleicht viererlei
-    vital vitrine voll vollendet vollmundig vollwert vollwertig vor vorab vorarlberger vorbestellung
-    vorgegart vorrat vorzüglich wachauer wagramer wahl wählbar wähle wählen wahlessen wahr während
-    wald waldviertler walliser ware wäre wartezeit warum was weckglas weich weide weideochse
-    weiderind weihnachtlich weihnachts weil weingut weise weit weiter welche welt wenig wenn wer
-    werden werdenfelser wert wertvoll west western westfälisch wie wieder wiener wiese wiesn wild
-    wildfang will willkommen winter winterlich winzer wir wird wirklich wirt wirtin wirtshaus wissen
-    wo woche wohl wollen wunderbar wunsch wünschen wurde würfelchen würze würzig zahlreich zapfen
-    zart zartschmelzend zaubern zehe zeit zerkleinert zerlassen zerstoßen zertifiziert zeste zeus zu
-    zubereitet zubereitung zubereitungszeit zucht zuckerreduziert zudem zuerst zugleich zuhause zum
-    zünftig zur zürcher züricher zusammen zusammengefügt zusammenstellung zutat zutaten zweierlei
-    zweig zwergen zwischen zwischendurch zzgl
+    korfu körnig kost köstlich köstlichkeit kraft kräftig kreation kreativ kreiert kreta kretisch
+    krone krönung krug küche küchenchef kugel kühl kulinarisch kunde kunst kurz kutscher kutter lage
+    land landhaus ländlich landwirt landwirtschaft lang lange langsam lassen laune lavastein leben
+    lebensmittel lecker lecker-schmecker leckerbissen leckerei legendär leicht leichte leipziger
+    liebe lieben liebevoll liebhaber lieblich liebling lieblings lieferant lieferbar lieferung liegt
+    ligurisch linie locker löffel lokal lübecker luft luftgetrocknet luftig lust luzerner machen
+    macht mager mahlzeit mainzer mal mallorca mama man manche manufaktur marchfelder märkisch markt
+    martins maschine maxi maß mecklenburger mediteran mediterran medium medium-rare mega mehlig mehr
+    mehrere mehrweg meierei mein meines meist meister menge mensa mensavital meraner metzger
+    metzgerei mexiko miesbacher mild minuten mischung mitnehmen mittag mitte mittel mittelscharf
+    mittlere mittwoch möchten modern mögen molkerei moment monat montafoner montag morgen morgenland
+    msc mühle mühlviertler münchner mund münsterländer muss mutter mykonos nach-wahl nachbarschaft
+    nachhaltig nachhaltigkeit nacht nah nahrhaft name nascherei naschkatzen nativ natur naturland
+    natürlich naturtrüb neben nebenbei nehmen neu nie niederbayerisch niedersächsisch nord
+    norddeutsch nordisch nordsee normal note nummer nun nur nussig ob oben obendrauf ober
+    oberbayerisch oberländer oberpfälzer odenwälder offen oft ökologisch oktoberfest olympia oma
+    omas opa ordentlich orient original ort ost oster österreich ostfriesisch ostpreußisch ostsee
+    osttiroler paar packung paket pannonisch parboiled parfümiert pariert passend passiert passt
+    pause pazifik perfekt perlen persönlich pfalz pfälzer pfand pfännchen pfanne pfiff pfiffig pfund
+    pinocchio pinzgauer piraten plattiert platz plus polar pommersch portion portioniert power
+    prager preis premium prinzess prise pro probieren produkt produktion proteinreich provence
+    provenzalisch pulver pumuckl pur puszta qs quader qualität quelle querbeet radl raffiniert rand
+    rarität raritäten raspel ratsherren räuber räucherei rauchig rauten recht reduktion reduziert
+    regelmäßig regenbogen region regional reich reichhaltig reichlich reicht reif rein reindl resch
+    restaurant revier rexglas rezept rezeptur rheinisch rheinländer rhodos rhöner richtig riesig
+    ringe riviera römisch rosa röschen rösterei rottaler royal royale rücken rügener rund rustica
+    rustikal saarländer saarländisch sächsisch saftig sagen saignant saigon saison saisonal
+    salzburger sämig samstag samt samtig sanft satt sättigend sauber sauerländer säuerlich schäferei
+    schälchen schale schaum scheibchen schicht schieferplatte schlachterei schlemmer schlemmerei
+    schlesisch schlicht schloss schluck schmackhaft schmankerl schmeckt schmelz schnell schnippel
+    schnitz schon schön schonend schote schoten schrobenhausener schuss schüssel schwäbisch schwanz
+    schwänze schwarzwälder seen sehr sein seit seite selbst selbstbedienung selbstgemacht self
+    selten senner sennerei separat service servieren serviert shanghai sich sicher sie siegel
+    simmentaler sind sizilianisch skandinavisch so sofort sogar solange soll sollte sommer
+    sommerlich sonder sonne sonnengereift sonnig sonntag sonst sorgfältig sorgt sorte sortiment
+    soulfood spalten späne special spessart spezial speziell spiegel spitzen splitter spreewälder
+    stadt stamm stammessen standard stark starnberger start steht stein steinofen steirer steirisch
+    stets stiel stifte stil streetfood strindberg stroh strohhaltung stube stücke stückig studenten
+    studi stunde styl style süd südamerika süddeutsch südländisch südostasien südsee südstaaten
+    südtiroler super superfood süßlich süßsäuerlich sylter tafel tag tagesgericht täglich tal tasse
+    tegernseer teil teilen teller tellergericht temperatur tessin tessiner texanisch texas theke
+    tief tiefgekühlt tiegel tierwohl tipp tiroler tisch to-go toll tölzer top topf topping toskana
+    toskanisch tradition traditionell tranche tranchiert traumhaft trifft trilogie trio tris trocken
+    tropfen tropisch tüte typ typisch über übergossen überraschen überzeugen überzogen um umgeben
+    umgebung umhüllt umland ummantelt umwickelt unbedingt unbehandelt ungesüßt unpaniert uns unser
+    unten unter untergehoben unterlegt unvergleichlich unwiderstehlich üppig urig ursprung
+    ursprünglich variation variiert verarbeitet verbindung veredelt vereint verfeinert verfügbar
+    verfügbarkeit verpackt verrührt verschieden versehen verwenden verwendet verwöhnen verziert viel
+    vielfalt vielfältig vielleicht viererlei vital vitrine voll vollendet vollmundig vollwert
+    vollwertig vor vorab vorarlberger vorbestellung vorgegart vorrat vorzüglich wachauer wagramer
+    wahl wählbar wähle wählen wahlessen wahr während wald waldviertler walliser ware wäre wartezeit
+    warum was weckglas weich weide weideochse weiderind weihnachtlich weihnachts weil weingut weise
+    weit weiter welche welt wenig wenn wer werden werdenfelser wert wertvoll west western
+    westfälisch wie wieder wiener wiese wiesn wild wildfang will willkommen winter winterlich winzer
+    wir wird wirklich wirt wirtin wirtshaus wissen wo woche wohl wollen wunderbar wunsch wünschen
+    wurde würfelchen würze würzig zahlreich zapfen zart zartschmelzend zaubern zehe zeit zerkleinert
+    zerlassen zerstoßen zertifiziert zeste zeus zu zubereitet zubereitung zubereitungszeit zucht
+    zuckerreduziert zudem zuerst zugleich zuhause zum zünftig zur zürcher züricher zusammen
+    zusammengefügt zusammenstellung zutat zutaten zweierlei zweig zwergen zwischen zwischendurch
+    zzgl

@@ -138,6 +138,7 @@ words:
   desserts: nagerechten toetjes
   drinks: dranken drankjes frisdranken wijnen bieren sappen
   slices: snee sneetje
+  shape: rolletje rolletjes torentje driehoekjes nestje pakketje rol krans buideltje
   filler: >-
     aan aanbevelen aanbevolen aanbieding aandacht aangegeven aangemaakt aangenaam aangeven aangevuld
     aanraden aanrader aantal aard accent achter actie af afgeblust afgedekt afgemaakt afgetopt
@@ -157,87 +158,86 @@ words:
     contrast creatie creatief daar daarbij daarna daarnaast daarom daarop dag dagelijks dagvers dan
     dankzij dat deal deel delen delhi delicaat delicatesse deluxe denk desgewenst deze dezelfde
     dichtgevouwen die dienblad diep diepvries dik dikgesneden dikke dikker dinsdag direct dit djawa
-    doen doet donderdag donker door doordeweeks doos dorp dosis dot drentse driehoekjes drinken
-    drizzle droge droog drupje druppel dum dun dungesneden dunne duo dus duurzaam echt echte één
-    eenpans eenvoudig eerlijk eerst eerste eersteklas eet eetbaar eeuwenoud eigen eiland einde
-    eindigen eiwitrijk eiwitrijke elk elkaar elke energie engelse enkel enkele enorm er erbij erg
-    erin erop erover eroverheen ervaar ervaring eten even eventueel evt exclusief exotisch explosie
-    extra extraatje extract extreem familierecept fantastisch favoriet feest feestelijk fijn fijne
-    fijngesneden fijnste finishing flamberen fles flesje flink flinterdun flinterdunne fluweelzacht
-    formaat friese fris frisheid frisse friszuur fruitig ga gaan gaar gaat gang gangen garanderen
-    garnering garnituur gast geadviseerd gebonden gebracht gebroken gebruik gebruiken gebruikt
-    gebruinde gecombineerd gecondenseerd gedeactiveerd gedoopt gedraaid gedrenkt gedurende geeft
-    gefermenteerd gefileerd geflambeerd geflambeerde gegaard gegarneerd gegeten gehalveerd geheel
-    gehele gehusseld geïmporteerd geïnspireerd gekleurd geklopt gekneed gekneusd gekoeld gekozen
-    gekruid gekweekt gelaagd gelderse geleverd geliefd geluk gemaakt gemiddeld gemixt generatie
-    generaties geniet genieten genoeg genoemd genot gentse geoogst gepeld geperst geplet geprakt
-    gepresenteerd gepureerd geraffineerd geraffineerde gerecht gerezen gerijpt geroerd gerold
-    geschaafd geschiedenis geschikt geschild geselecteerd geserveerd gesmolten gesnipperd gestampt
-    gestapeld gesudderd geteeld getemperd getopt getrokken geur geurig gevangen geven gevoel
-    gevouwen gevriesdroogd gewassen geweekt geweld geweldig gewenst gewenste gewicht gewikkeld
-    gewone gewoon gezellig gezin gezoet gezond gezonde gietijzeren glaasje glad glanzend glanzende
-    glas gloeiend gloeiende goa goanese goddelijk goed goedgevuld goedgevulde goud goudbruin gouden
-    goudgeel graag graatloos gram gratis grof grofgesneden grond groningse grootmoeders grotendeels
-    grove gujarat haagse haar had hand handgemaakt handgeslagen handgesneden handjevol handvol hap
-    hard harmonie hart hartig hartje hartverwarmend hartvormig heb hebben hebt heeft heel heerlijk
-    heerlijke helder hele helemaal helft hem hemels herfst herkomst hier hierbij hierdoor hiervan
-    hij himalaya hint hoe hoeve hoeveelheid hoge hollands honger hoofdbestanddeel hoog hoogtepunt
-    hoogwaardig hoort hou houden houdt hout houtoven huid huis huisbereid hun hyderabad ideaal ieder
-    iedereen iemand ierse iets ijmuiden ik india indiase indische informatie ingepakt ingesmeerd
-    ingewreven ingrediënt ingrediënten intens is jaar jaren java javaans je jezelf jij jong jou jouw
-    juist jullie kans kant kanton karaf kashmir keer kenmerkend kennen kent kerala kern kerst keuken
+    doen doet donderdag donker door doordeweeks doos dorp dosis dot drentse drinken drizzle droge
+    droog drupje druppel dum dun dungesneden dunne duo dus duurzaam echt echte één eenpans eenvoudig
+    eerlijk eerst eerste eersteklas eet eetbaar eeuwenoud eigen eiland einde eindigen eiwitrijk
+    eiwitrijke elk elkaar elke energie engelse enkel enkele enorm er erbij erg erin erop erover
+    eroverheen ervaar ervaring eten even eventueel evt exclusief exotisch explosie extra extraatje
+    extract extreem familierecept fantastisch favoriet feest feestelijk fijn fijne fijngesneden
+    fijnste finishing flamberen fles flesje flink flinterdun flinterdunne fluweelzacht formaat
+    friese fris frisheid frisse friszuur fruitig ga gaan gaar gaat gang gangen garanderen garnering
+    garnituur gast geadviseerd gebonden gebracht gebroken gebruik gebruiken gebruikt gebruinde
+    gecombineerd gecondenseerd gedeactiveerd gedoopt gedraaid gedrenkt gedurende geeft gefermenteerd
+    gefileerd geflambeerd geflambeerde gegaard gegarneerd gegeten gehalveerd geheel gehele gehusseld
+    geïmporteerd geïnspireerd gekleurd geklopt gekneed gekneusd gekoeld gekozen gekruid gekweekt
+    gelaagd gelderse geleverd geliefd geluk gemaakt gemiddeld gemixt generatie generaties geniet
+    genieten genoeg genoemd genot gentse geoogst gepeld geperst geplet geprakt gepresenteerd
+    gepureerd geraffineerd geraffineerde gerecht gerezen gerijpt geroerd gerold geschaafd
+    geschiedenis geschikt geschild geselecteerd geserveerd gesmolten gesnipperd gestampt gestapeld
+    gesudderd geteeld getemperd getopt getrokken geur geurig gevangen geven gevoel gevouwen
+    gevriesdroogd gewassen geweekt geweld geweldig gewenst gewenste gewicht gewikkeld gewone gewoon
+    gezellig gezin gezoet gezond gezonde gietijzeren glaasje glad glanzend glanzende glas gloeiend
+    gloeiende goa goanese goddelijk goed goedgevuld goedgevulde goud goudbruin gouden goudgeel graag
+    graatloos gram gratis grof grofgesneden grond groningse grootmoeders grotendeels grove gujarat
+    haagse haar had hand handgemaakt handgeslagen handgesneden handjevol handvol hap hard harmonie
+    hart hartig hartje hartverwarmend hartvormig heb hebben hebt heeft heel heerlijk heerlijke
+    helder hele helemaal helft hem hemels herfst herkomst hier hierbij hierdoor hiervan hij himalaya
+    hint hoe hoeve hoeveelheid hoge hollands honger hoofdbestanddeel hoog hoogtepunt hoogwaardig
+    hoort hou houden houdt hout houtoven huid huis huisbereid hun hyderabad ideaal ieder iedereen
+    iemand ierse iets ijmuiden ik india indiase indische informatie ingepakt ingesmeerd ingewreven
+    ingrediënt ingrediënten intens is jaar jaren java javaans je jezelf jij jong jou jouw juist
+    jullie kans kant kanton karaf kashmir keer kenmerkend kennen kent kerala kern kerst keuken
     keurmerk keus keuze kick kies kiest kiezen kijk kindvriendelijk klaar klant klassiek klassieker
     klei kleioven kleur kleurrijk klodder klontje knol koel kok kolen kom komen kommetje komt
-    koolhydraatarm kop kopje korrel kort kost krachtig krans krijg krijgt krop kruidig kruimels
-    kruimig kun kunnen kunt kust kwaliteit kwart kwartet kweker laag laagje laat lading lage land
-    landelijk lang lange langkorrelig langzaam laten leeg lekker lekkere lekkernij lekkerste lente
-    lepel let letterlijk leuk leven leverancier licht liefde liefdevol liefhebber lievelings ligt
-    lijkt lijn lik likkebaarden limburgse linten livar lokaal lokale los luchtig luikse lunch
-    lunchtijd luxe maak maakt maal maaltijd maand maandag maar maat machtig mag mager maken
-    makkelijk mals malse mandje manier markt maximaal mechelse medewerker medewerkers mediterrane
-    medium mee meegeleverd meer meerdere meest meestal mega melange mengeling mengsel menu merk
-    metalen meteen middag middel midden mij mijn mild milde min minder minimaal minst minuten mis
-    mist mix modern moeder moederdag moestuin moet mogen moment mond mooi morgen na naam naar naast
-    nacht nadu naturel natuurlijk neem neemt net neutraal niemand nieuw nodig nog nooit noord
-    noordelijke noorse normaal nu nummer ochtend oer om oma omdat omgeschept omhuld omhullen
-    omwikkeld onder onderin onderweg ongebrand ongeëvenaard ongepeld ongeraffineerd ongerezen
-    ongeschild ongeveer ongezoet onmisbaar ons ontbeend ontdek ontpit ontveld ontzettend
-    onvergetelijk onweerstaanbaar onze oorsprong oorspronkelijk oost op-smaak opener opgediend
-    opgeklopt opgerold opgevouwen opgewarmd opmerking opmerkingen opnieuw oranje oriëntaalse
-    origineel originele oud oude ouderwets ovenvers ovenverse over overgoten overheerlijk overvloed
-    paar paars paas pakje pakket pan parel pareltje part partjes pas passend passie past peking per
-    perfect perfectie persoon persoonlijk peul pit pitloos pittigheid plaats plak plakje plakjes
-    plantje plat platte plezier poeder populair populaire populairste portie pot potje prachtig
-    pradesh precies premium prijs prima probeer product proef proeven proeverij proteïne provincie
-    punjab puntjes puntzak pure puur ragfijn rajasthan rand ras rasp recept redelijk reductie reep
-    regenboog regio regionaal restaurant restjes reuze reuzen rijk rijke rijkelijk rijkgevulde rijp
-    ringen ringetje rokerig rokerigheid rolletje rolletjes romigheid rond ronde rondom roosjes rosse
-    rotterdamse royaal royale roze ruim samen samengesteld samenstellen sappig schaafsel schaal
-    schaaltje scharrel scheut scheutje scheveningen schijf schijfjes schijven schil schilfers schoon
-    schotse seizoen seizoens selectie sensatie serveert serveren siciliaanse signature simpel sinds
-    sinterklaas sissend sjanghai slager slechts sliertjes slowcooker smaak smaakexplosie
-    smaaksensatie smaakt smaakvol smakelijk smaken smal smalle smeuïg smullen snacken snel snippers
-    snuf snufje snuifje sommige soms soort soorten speciaal speciale sprenkel staat stad standaard
-    stapel start staten statiegeld steeds steen steenoven stel stenen stengel stengels sterk stevig
-    stijl straat straatsnack straatvoedsel streek stronk structuur stukjes subliem subtiel sudderen
-    sumatra super tafel tak takje tamil te team teen teentje tegen tenslotte terug terwijl texelse
-    textuur thailand thuis tijd tijdelijk tijdens tikje tikkeltje tilburgse tip toch toe toef toefje
-    toegevoegd toets toevoeging toko top topkwaliteit topper topping toppings torentje toscaanse
-    toscane tot totaal touch traditie traditioneel traditionele traktatie trek trio tropisch tros
-    trots tuin tussen twentse twist type typisch u uiteraard uitgebeend uitgebreid uitgelekt
-    uitsluitend uitstek uitstekend uitverkocht ultiem uniek uren urenlang urk uur uw uzelf vaak
-    vakkundig vakmanschap vallen valt vanaf vandaag vanuit variant variatie vast vastkokend veel vel
-    vele velletje verantwoord verder verfijnd verfrissend vergeet vergelijkbaar verhaal verhit
-    verkocht verkoelende verkruimeld vermeld vermengd verpakking verpakt verras verrassend verrijken
-    verrijkt verrukkelijk versbereid verschillende versgebakken versgedraaid versgeperst versie
-    versierd verslavend versnipperd versterken versterkt vervolgens verwarmd verwarmende verwen
-    verwennerij verzadigend via vierge vinden vindt vingers vinnen vlam vleugje vloeibaar vlokken
-    vlot vocht voedzaam voeg voegt vol voldoende volendamse volgens volle volledig voor vooral
-    voordeel voorgesneden voorjaar voorkeur voornamelijk voorraad voortreffelijk voorzien vorm
-    vriend vrijdag vrolijk vulling vuur waar waarbij waardoor waarin waarvan wanneer want waren was
-    wat watertanden week weekend weer weet weide weinig wekelijks weken wel welke welkom wens werd
-    wereld wereldberoemde west wie wij wijze wil wild willen wilt winter winterse woensdag wokpan
-    worden wordt yerseke zaak zacht zachte zak zakje zal zalig zaterdag ze zeer zeeuws zeker zelf
-    zelfde zelfgebakken zelfs zich ziel zij zijdezacht zijn zit zo zoals zodat zoetheid zoetig zomer
-    zomers zon zondag zorg zorgt zorgvuldig zou zoutarm zowel zuid zuidelijk zuiver zulke zullen
-    zwaar zwitserse
+    koolhydraatarm kop kopje korrel kort kost krachtig krijg krijgt krop kruidig kruimels kruimig
+    kun kunnen kunt kust kwaliteit kwart kwartet kweker laag laagje laat lading lage land landelijk
+    lang lange langkorrelig langzaam laten leeg lekker lekkere lekkernij lekkerste lente lepel let
+    letterlijk leuk leven leverancier licht liefde liefdevol liefhebber lievelings ligt lijkt lijn
+    lik likkebaarden limburgse linten livar lokaal lokale los luchtig luikse lunch lunchtijd luxe
+    maak maakt maal maaltijd maand maandag maar maat machtig mag mager maken makkelijk mals malse
+    mandje manier markt maximaal mechelse medewerker medewerkers mediterrane medium mee meegeleverd
+    meer meerdere meest meestal mega melange mengeling mengsel menu merk metalen meteen middag
+    middel midden mij mijn mild milde min minder minimaal minst minuten mis mist mix modern moeder
+    moederdag moestuin moet mogen moment mond mooi morgen na naam naar naast nacht nadu naturel
+    natuurlijk neem neemt net neutraal niemand nieuw nodig nog nooit noord noordelijke noorse
+    normaal nu nummer ochtend oer om oma omdat omgeschept omhuld omhullen omwikkeld onder onderin
+    onderweg ongebrand ongeëvenaard ongepeld ongeraffineerd ongerezen ongeschild ongeveer ongezoet
+    onmisbaar ons ontbeend ontdek ontpit ontveld ontzettend onvergetelijk onweerstaanbaar onze
+    oorsprong oorspronkelijk oost op-smaak opener opgediend opgeklopt opgerold opgevouwen opgewarmd
+    opmerking opmerkingen opnieuw oranje oriëntaalse origineel originele oud oude ouderwets ovenvers
+    ovenverse over overgoten overheerlijk overvloed paar paars paas pakje pakket pan parel pareltje
+    part partjes pas passend passie past peking per perfect perfectie persoon persoonlijk peul pit
+    pitloos pittigheid plaats plak plakje plakjes plantje plat platte plezier poeder populair
+    populaire populairste portie pot potje prachtig pradesh precies premium prijs prima probeer
+    product proef proeven proeverij proteïne provincie punjab puntjes puntzak pure puur ragfijn
+    rajasthan rand ras rasp recept redelijk reductie reep regenboog regio regionaal restaurant
+    restjes reuze reuzen rijk rijke rijkelijk rijkgevulde rijp ringen ringetje rokerig rokerigheid
+    romigheid rond ronde rondom roosjes rosse rotterdamse royaal royale roze ruim samen samengesteld
+    samenstellen sappig schaafsel schaal schaaltje scharrel scheut scheutje scheveningen schijf
+    schijfjes schijven schil schilfers schoon schotse seizoen seizoens selectie sensatie serveert
+    serveren siciliaanse signature simpel sinds sinterklaas sissend sjanghai slager slechts
+    sliertjes slowcooker smaak smaakexplosie smaaksensatie smaakt smaakvol smakelijk smaken smal
+    smalle smeuïg smullen snacken snel snippers snuf snufje snuifje sommige soms soort soorten
+    speciaal speciale sprenkel staat stad standaard stapel start staten statiegeld steeds steen
+    steenoven stel stenen stengel stengels sterk stevig stijl straat straatsnack straatvoedsel
+    streek stronk structuur stukjes subliem subtiel sudderen sumatra super tafel tak takje tamil te
+    team teen teentje tegen tenslotte terug terwijl texelse textuur thailand thuis tijd tijdelijk
+    tijdens tikje tikkeltje tilburgse tip toch toe toef toefje toegevoegd toets toevoeging toko top
+    topkwaliteit topper topping toppings toscaanse toscane tot totaal touch traditie traditioneel
+    traditionele traktatie trek trio tropisch tros trots tuin tussen twentse twist type typisch u
+    uiteraard uitgebeend uitgebreid uitgelekt uitsluitend uitstek uitstekend uitverkocht ultiem
+    uniek uren urenlang urk uur uw uzelf vaak vakkundig vakmanschap vallen valt vanaf vandaag vanuit
+    variant variatie vast vastkokend veel vel vele velletje verantwoord verder verfijnd verfrissend
+    vergeet vergelijkbaar verhaal verhit verkocht verkoelende verkruimeld vermeld vermengd
+    verpakking verpakt verras verrassend verrijken verrijkt verrukkelijk versbereid verschillende
+    versgebakken versgedraaid versgeperst versie versierd verslavend versnipperd versterken
+    versterkt vervolgens verwarmd verwarmende verwen verwennerij verzadigend via vierge vinden vindt
+    vingers vinnen vlam vleugje vloeibaar vlokken vlot vocht voedzaam voeg voegt vol voldoende
+    volendamse volgens volle volledig voor vooral voordeel voorgesneden voorjaar voorkeur
+    voornamelijk voorraad voortreffelijk voorzien vorm vriend vrijdag vrolijk vulling vuur waar
+    waarbij waardoor waarin waarvan wanneer want waren was wat watertanden week weekend weer weet
+    weide weinig wekelijks weken wel welke welkom wens werd wereld wereldberoemde west wie wij wijze
+    wil wild willen wilt winter winterse woensdag wokpan worden wordt yerseke zaak zacht zachte zak
+    zakje zal zalig zaterdag ze zeer zeeuws zeker zelf zelfde zelfgebakken zelfs zich ziel zij
+    zijdezacht zijn zit zo zoals zodat zoetheid zoetig zomer zomers zon zondag zorg zorgt zorgvuldig
+    zou zoutarm zowel zuid zuidelijk zuiver zulke zullen zwaar zwitserse

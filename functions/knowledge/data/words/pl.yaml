@@ -121,6 +121,7 @@ words:
   bakery: wypieki
   desserts: desery
   drinks: napoje wina piwa alkohole drinki
+  shape: sakiewka koszyczek rożek
   filler: >-
     aby akcent akompaniamencie aksamitny aromat aromatyczny aromatyzowany autentyczny autorski babci
     babciny babuni bacy bardzo bawarsku baza bazie bałtycki belgijski bogaty bukiet butelka być

@@ -118,6 +118,7 @@ words:
   desserts: efterrätter desserter
   drinks: drycker dryck viner drinkar
   grams: tsk
+  shape: knyte ruta pinnar
   filler: >-
     åkern äkta äldre aldrig all alla allra allt alltid älskad än andra ångande ängen annan annat
     ännu anpassad anrättad ansvar använder aptit år är årets arom aromatisk årstidens äta atlant att
