@@ -229,7 +229,7 @@ dishes:
     defining: buckwheat flour 58
     usual: water 75, butter 15, gruyère 35, egg 10, salt 0.5
     occasional: wheat flour
-    names: { fr: galette | galette de sarrasin | galette bretonne | galette de blé noir, ja: ガレット }
+    names: { fr: galette | galette de sarrasin | galette bretonne | galette de blé noir, ja: ガレット, nl: boekweitgalette }
 
   galette complète:
     like: buckwheat galette

@@ -1117,7 +1117,7 @@ dishes:
     defining: breading 65
     usual: vegetable 190, vegetable oil 28, salt 1
     occasional: tartar sauce
-    names: { de: gebackenes gemüse, cs: obalovaná zelenina }
+    names: { de: gebackenes gemüse | gebackene zucchini | gebackener karfiol | gebackener blumenkohl | gebackene melanzani, cs: obalovaná zelenina }
 
   kohlrabischnitzel:
     like: breaded vegetables

@@ -198,6 +198,7 @@ dishes:
     english: crisp tortillas with toppings
     defining: taco shell 36
     usual: chicken 85, refried beans 75, lettuce 32, sour cream 28, queso fresco 24, salsa roja 30
+    occasional: bread
     names: { en: tostada }
 
   flautas:

@@ -195,7 +195,7 @@ dishes:
     defining: herring 160
     usual: rye flour 20, butter 26, mashed potatoes 200, lingonberry 28, salt 1.5
     occasional: mustard, egg
-    names: { sv: stekt sill | strömmingsflundror | strömmingsflundra | sillflundror | senapsstekt sill | senapsstekt strömming | senapsströmming }
+    names: { sv: stekt sill | strömmingsflundror | strömmingsflundra | sillflundror | senapsstekt sill | senapsstekt strömming | senapsströmming | persiljeströmming }
 
   silltallrik:
     course: starter
