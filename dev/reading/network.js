@@ -157,7 +157,7 @@ export class Network {
     const graph = new Graph();
     const fromBytes = (bytes, dims) =>
       graph.add('Cast', [graph.constant(bytes, dims)], { to: FLOAT });
-    const weighted = (x, { weights: { tensor } }) => {
+    const weightsOf = ({ weights: { tensor } }) => {
       const [rows, columns] = tensor.dims;
       const units = Array.from(
         { length: rows },
@@ -171,8 +171,9 @@ export class Network {
         fromBytes(bytes, tensor.dims),
         graph.constant(units, [rows, 1]),
       ]);
-      return graph.add('MatMul', [x, graph.add('Transpose', [restored])]);
+      return graph.add('Transpose', [restored]);
     };
+    const weighted = (x, layer) => graph.add('MatMul', [x, weightsOf(layer)]);
     const biased = (x, { bias }) => graph.add('Add', [x, graph.constant(bias.tensor.data)]);
 
     const limit = 127 / STEPS_PER_DEVIATION;
@@ -195,12 +196,17 @@ export class Network {
         graph.add('Relu', [biased(weighted(seen, block), block)]),
       ]);
     }
-    let logits = weighted(hidden, this.last);
+    let classWeights = weightsOf(this.last);
     if (this.links.length > this.classes) {
       const makeUp = new Int8Array(this.parts * this.classes);
       for (const [index, part] of this.links) makeUp[part * this.classes + index]++;
-      logits = graph.add('MatMul', [logits, fromBytes(makeUp, [this.parts, this.classes])]);
+      // onnxruntime works this product of two constants out once, on loading.
+      classWeights = graph.add('MatMul', [
+        classWeights,
+        fromBytes(makeUp, [this.parts, this.classes]),
+      ]);
     }
+    const logits = graph.add('MatMul', [hidden, classWeights]);
     graph.outputs = [graph.add('Softmax', [biased(logits, this.last)], {}, 'probabilities')];
     return graph.toBytes();
   }

@@ -107,7 +107,10 @@ function search(lattice, familiarity) {
     for (const form of new Set([letter, letter.toLowerCase(), letter.toUpperCase()])) {
       for (const step of [-1, 0, 1]) spread += lattice[frame + step]?.get(form) ?? 0;
     }
-    marks.push({ letter, frame, chance: Math.min(1, spread) });
+    const chance = Math.min(1, spread);
+    let clarity = chance;
+    for (const [other, p] of lattice[frame]) if (other !== BLANK) clarity = Math.max(clarity, p);
+    marks.push({ letter, frame, chance, clarity });
   }
   return marks.reverse();
 }
@@ -125,7 +128,8 @@ function passedOver(marks, squares) {
  * surely as over paper, and that character may be 蝦. So where one was seen, something must be read:
  * its best guess, or `LOST`.
  * @param {number[]} [squares] frames in which the router saw a Chinese character
- * @returns {{ letter: string, frame: number, chance: number }[]} left to right
+ * @returns {{ letter: string, frame: number, chance: number, clarity: number }[]} left to right;
+ *   `clarity` is the chance of the likeliest letter in that place, be it this one or not
  */
 export function decode(lattice, familiarity, squares = []) {
   const marks = search(lattice, familiarity);

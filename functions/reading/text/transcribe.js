@@ -19,6 +19,8 @@ const STOCK_HEADS = ['latin', 'han'];
 
 /** Latin capitals that were half read as their Greek or Cyrillic twins. */
 const MIXED_WORD = /[A-Z]{2}[Α-ΩА-Я]|[Α-ΩА-Я][A-Z]{2}/;
+/** Those twins prove nothing: CAKE also spells the Russian for sake. */
+const UNLIKE_LATIN = /[^\P{L}\p{sc=Latin}АВЕКМНОРСТХΑΒΕΖΗΙΚΜΝΟΡΤΥΧ]/iu;
 
 const total = (items, amountOf) => items.reduce((sum, item) => sum + amountOf(item), 0);
 const better = (first, second) => (second.merit > first.merit ? second : first);
@@ -26,7 +28,9 @@ const better = (first, second) => (second.merit > first.merit ? second : first);
 /** Ornate or blurred Latin capitals can pass for Cyrillic or Greek, but then they spell nothing. */
 function provenHeads(readings) {
   const isProven = (head) => {
-    const lines = readings.filter((reading) => reading.head === head && reading.script !== 'latin');
+    const lines = readings.filter(
+      (reading) => reading.head === head && UNLIKE_LATIN.test(reading.text),
+    );
     return (
       total(lines, ({ known, letters, confidence }) =>
         Math.max(known, confidence > PROOF.confidence ? letters / 2 : 0),

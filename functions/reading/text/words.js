@@ -13,7 +13,7 @@ const isLetter = ({ letter }) => /[\p{L}\p{M}]/u.test(letter);
 /** Signs are left out, since their count in a leader or an ornament is always uncertain. */
 function confidenceOf(marks) {
   const telling = marks.filter(({ letter }) => /[\p{L}\p{N}]/u.test(letter));
-  return mean((telling.length ? telling : marks).map(({ chance }) => chance));
+  return mean((telling.length ? telling : marks).map(({ clarity }) => clarity));
 }
 
 function splitWhere(marks, isGap) {
