@@ -13,7 +13,7 @@ const recogniser = once(async () => (await import('../vision/index.js')).createR
 /** Joins the stages: photo, text lines, the foods on offer, dishes, ranked for one person. */
 export async function createAnalyzer() {
   // The reader asks for the words after starting its threads, so both load at once.
-  const words = () => knowledge().vocabulary.words();
+  const words = (scripts) => knowledge().vocabulary.words(scripts);
   const reader = await createTextReader({ vocabulary: { words } });
   const { vocabulary } = knowledge();
 

@@ -11,27 +11,24 @@ const asAllergen = (name) =>
 
 /** What the stages that read a photo may ask about words. */
 export function createVocabulary({ lexicon, rules }) {
-  /** Every word, and every name of several words, with its languages. */
-  function words() {
+  /** Every word, and every name of several words, with its languages: of some scripts, or of all. */
+  function words(scripts = Object.keys(SCRIPTS)) {
     const found = new Map();
     const add = (word, lang) => {
       const langs = found.get(word);
       if (!langs) found.set(word, [lang]);
       else if (!langs.includes(lang)) langs.push(lang);
     };
-    for (const script of Object.keys(SCRIPTS)) {
-      for (const entries of lexicon.indexOf(script).terms.values()) {
-        for (const { spelled, lang } of entries) {
-          for (const word of spelled.split(' ')) if (word) add(word, lang);
-          if (spelled.includes(' ')) add(spelled, lang);
-          if (lang === 'zh') add(toTraditional(spelled), TRADITIONAL);
-        }
-      }
-    }
-    // Thai is written with a vowel that compatibility normalisation takes apart.
-    return new Map(
-      [...found].map(([word, langs]) => [word.replaceAll('\u0e4d\u0e32', 'ำ'), langs]),
-    );
+    const addEntry = ({ spelled, lang }) => {
+      // Thai is written with a vowel that compatibility normalisation takes apart.
+      const name = lang === 'th' ? spelled.replaceAll('\u0e4d\u0e32', 'ำ') : spelled;
+      if (name) add(name, lang);
+      if (name.includes(' ')) for (const word of name.split(' ')) if (word) add(word, lang);
+      if (lang === 'zh') add(toTraditional(name), TRADITIONAL);
+    };
+    for (const script of scripts)
+      lexicon.indexOf(script).terms.forEach((entries) => entries.forEach(addEntry));
+    return found;
   }
 
   function assess(text) {

@@ -79,10 +79,16 @@ const stateOf = (bonus, last, recent = '') => ({
 /** The state of a reading before its first letter. */
 export const OPENING = stateOf(0, traitsOf(''));
 
-/** @param {Map<string, string[]>} terms words and phrases in lower case, with their languages */
-export function createFamiliarity(terms) {
+/**
+ * @param {(alphabet: string) => Map<string, string[]>} listTerms words and phrases in lower case, with
+ *   their languages. It is slow, and is asked when a page first needs the alphabet.
+ */
+export function createFamiliarity(listTerms) {
+  const termsOf = lazily(listTerms);
   const termsIn = lazily((alphabet) =>
-    [...terms.keys()].filter((term) => traitsOf(term[0]).alphabet === alphabet).map(asMet),
+    [...termsOf(alphabet).keys()]
+      .filter((term) => traitsOf(term[0]).alphabet === alphabet)
+      .map(asMet),
   );
   const modelOf = lazily((alphabet) => createLetterModel(termsIn(alphabet)));
   const runsIn = lazily((alphabet) => {
@@ -95,20 +101,25 @@ export function createFamiliarity(terms) {
   const charactersOf = lazily(
     (lang) =>
       new Set(
-        [...terms.keys()]
-          .filter((term) => term > '\u3000' && terms.get(term).includes(lang))
+        [...termsOf('han').keys()]
+          .filter((term) => term > '\u3000' && termsOf('han').get(term).includes(lang))
           .join(''),
       ),
   );
-  const caseBound = new Set([...terms.keys()].filter((term) => /[ıά-ώ]/.test(term)).map(caseless));
+  const caseBoundIn = lazily(
+    (alphabet) =>
+      new Set([...termsOf(alphabet).keys()].filter((term) => /[ıά-ώ]/.test(term)).map(caseless)),
+  );
 
   function isWord(word) {
+    const { alphabet } = traitsOf(word[0]);
+    if (!alphabet || word.length < SHORTEST_WORD) return false;
+    const terms = termsOf(alphabet);
     // The Arabic article, and the Hebrew "and", "in" and "the", are joined to their word.
     return (
-      word.length >= SHORTEST_WORD &&
-      (terms.has(word) ||
-        caseBound.has(word) ||
-        terms.has(word.replace(/^(?:[وب]?ال|و|[ובה])/, '')))
+      terms.has(word) ||
+      caseBoundIn(alphabet).has(word) ||
+      terms.has(word.replace(/^(?:[وب]?ال|و|[ובה])/, ''))
     );
   }
 

@@ -21,11 +21,11 @@ async function readPage(tools, photo) {
 /**
  * Starts the reader that turns a decoded photo into lines of text; docs/reading.md describes a page.
  * Reads may overlap. One whose `signal` aborts rejects with its reason and starts no further line.
- * @param {{ vocabulary: { words(): Map<string, string[]> } }} options food words, to settle doubtful letters
+ * @param {{ vocabulary: { words(scripts: string[]): Map<string, string[]> } }} options food words, to settle doubtful letters
  */
 export async function createTextReader({ vocabulary }) {
   const pool = startPool();
-  const familiarity = createFamiliarity(vocabulary.words());
+  const familiarity = createFamiliarity((alphabet) => vocabulary.words([alphabet]));
   // Nearly every page has some Latin, so its spelling is learned while the threads start.
   familiarity.after(OPENING, 'a');
 

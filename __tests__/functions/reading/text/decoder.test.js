@@ -28,7 +28,8 @@ const TERMS = {
   ja: ['焼きそば', 'カレー'],
 };
 const familiarity = createFamiliarity(
-  new Map(Object.entries(TERMS).flatMap(([lang, terms]) => terms.map((term) => [term, [lang]]))),
+  () =>
+    new Map(Object.entries(TERMS).flatMap(([lang, terms]) => terms.map((term) => [term, [lang]]))),
 );
 
 /** Text is read surely; an object gives one frame's letters and their probabilities, and an array frames with no blank between. */
