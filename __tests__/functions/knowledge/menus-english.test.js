@@ -85,7 +85,7 @@ describe('English-language menus', () => {
       ['en: Pollock & chips', 'gluten fish'],
       ['en: Grilled pollock & chips', '?gluten'],
       ['en: Eggs > Chicken', 'egg'],
-      ['en: Mussels > Merguez', 'shellfish'],
+      ['en: Mussels & clams > Merguez', 'shellfish'],
       ['en: Seafood > Roast chicken', '-shellfish'],
       ['en: Cherry loaf', 'gluten egg'],
       ['en: Ham on white', 'gluten'],

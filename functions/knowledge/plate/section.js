@@ -10,11 +10,17 @@ const LIST = 3;
 const LOOSE_TITLES = ['fish', 'seafood', 'shellfish'];
 
 /** "Chorizo" under "Mussels", or "Ham" under "Eggs", only says what the title's food comes with. */
-const isGarnished = (food, { line, namedFoods }) =>
-  food.role === 'protein' &&
-  line.section.length === 1 &&
-  !LOOSE_TITLES.includes(food.key) &&
-  food.allergens.some((code) => !namedFoods.some(({ allergens }) => allergens.includes(code)));
+function isGarnished(food, { line, namedFoods }) {
+  const isOnlyInTitle = (code) =>
+    line.section.every(({ mentions }) =>
+      mentions.some((one) => one.food.allergens.includes(code)),
+    ) && !namedFoods.some(({ allergens }) => allergens.includes(code));
+  return (
+    food.role === 'protein' &&
+    !LOOSE_TITLES.includes(food.key) &&
+    food.allergens.some(isOnlyInTitle)
+  );
+}
 
 /** Lets a section's title add to a plate: under "Seafood", a mixed grill is seafood. */
 export function createSectionLender(

@@ -81,6 +81,7 @@ takeFlavours:
   soup: [main, starter, side]
   omelette: [main]
   pizza: [main]
+  nachos: [main]
   cheesecake: [dessert, drink]
   cake: [drink]
   cupcake: [dessert, drink]

@@ -318,6 +318,7 @@ words:
     accompaniment fixings fixins blanket baja california carolina chicago philadelphia maryland
     kentucky memphis manhattan veracruz acapulco cancun florence napoli umami molten everything
     saucy smothering enrobed coated angry
+  shape: boat circle jar pop pouch square
   vegan: vegan
   vegetarian: vegetarian meatless
   mock: mock plant-based faux fake impossible beyond gardein
@@ -508,201 +509,200 @@ words:
     before begin beginning being beirut belgium believe bell belly beloved below beneath benefit
     bengali berkshire beside bespoke best better between beverly beware biggest birthday bistro bit
     bite bitesize bitter bitterness bittersweet blanketed blazing blend blended blessed blistered
-    blitzed block blond blonde blue blush board boat bodied body bold bolder boldly bone bone-in
-    boneless bonus boosted booster born boston both bottle bottled bottom bottomless bound bountiful
-    bounty bowl box boxed boy brand brave break breed breeze brew brewed brewery brewhouse brick
-    briefly bright brightened brightness brilliant brimming brined bring brings brittany bronze-cut
-    bronzed brooklyn brother brought brown browned bruised brushed bubbling bubbly buddy buffed
-    buffet build build-your-own built bulk bunch burly burn burning burnished burnt burst bursting
-    business busy but butcher butterflied butterfly buy by byo cabin cafe caffeine-free cage-free
-    caged calabrian call called calling camp campfire can canadian canned canyon cap capital capped
-    captain carafe carb carbonated care careful carefully carried carry carryout carton carved
-    carving case cast cast-iron castle casual catch category caught caution cave-aged cedar
-    celebrate celebration cellar center center-cut centre certain certainly certified chain
-    challenge chance change character charge charm cheap check cheeky cheerful chef chesapeake-bay
-    chest chewy childhood chill china chipped choice choose chop chopping chosen christened
-    christmas chunk chunky cigar-shaped circle city classic classically clay clean clear closed
-    closely cloudy coal coarse coarsely coast coastal cobbled coiled coins cold-pressed
-    collaboration collar collection color colorado colorful colossus colour colourful combine
-    combined combines combining come comes comfort comforting coming commitment committed commonly
-    community companion company compare competition complement complemented complete completely
-    complex compliment complimentary complimented composed composition compressed comprised
-    concentrated concept concoction condiment condiments condition connoisseur conscious considered
-    consists constructed consume consuming consumption container contemporary contest continental
-    contrast convenient cook cooked cooking cool cooled copper core corn-fed corner cornish
-    corporate cost cottage could counter country countryside county couple course cousin cover
-    covered coveted cow cozy cracked crackly cradled craft crafted crammed crave craveable craving
-    create created creative creek crest crimped crinkle crinkled crisp crisped crispiest crispiness
-    crisply crispness crowd crowned crumbled crumbles crumbly crushed crusty crystal crystallised
-    crystallized cube cuisine culinary cultivated culture cultured cumberland curated cure curl
-    curly currently custom customer customize cut cutting dad daily dallas dangerously dark darling
-    dash day dayboat deal dear deboned decadence deconstructed decorated decoration dedicated deep
-    deeply defined definitely deglazed degree delectable delhi deli delicacies delicacy delicate
-    delicately delicious deliciously deliciousness delightful delightfully delivered delivery demand
-    demi-sec dense depending derived description desi designed desire desired destination details
-    detroit deveined developed devon devoted dfo diameter dice diet dietary different dig digest
-    digestion dine dine-in diner dining dipped dipping direct directly discount discover dish
-    distilled distinct distinctive distinctly distinguished dive diver divided divine divinely do
-    doc docg dock does dollar dollop domestic don-t done door dop dotted doused down downtown
-    drained draped dreamy drenched dressed drip dripping drizzle drizzled drop dropped drowned dry
-    dry-aged dry-rubbed dubbed due dunked during dusted dusting early early-bird earned earthy
-    easily east easter eastern easy eat eaten eating edge edible edition edward effort elegant
-    elegantly element elevated elevation eleven else embellished embrace emerald emily encased
-    enchanted end endless ends energy england enhanced enhancement enjoy enjoyed enjoyment
-    enlightened enlivened enough enriched entire entirely enveloped equal equally equivalent
-    eruption escape especially essence essential essentially established estate ethically europe
-    european even evening evenly event eventually ever everest every everybody everyday everyone
-    evolution exactly exceed excellent exceptional exceptionally excited excitement exciting
-    exclusive exclusively exotic expect expedition experience experiment expert expertly explore
-    express exquisite extended extra extra-virgin extract extracted extraordinary extremely extruded
-    eye fabled fabulous face fact factory fair fairly fall fame familiar famous famously fan
-    fancy fanned fantastic far farm farm-raised farmed farmer farmhouse farmstead fashioned fast fat
-    father fatty favored favorite favourite fe featherlight feature featured features feed feel
-    ferment fermentation fermented fest festival festive festivity few fiber fibre field fifteen
-    fifty figure fill filled filling filtered finale finally find fine finely finest finger finish
-    finished finishing fire fired fireside firm firmly first fisherman fitness fix fizzy flair flake
-    flaked flaky flambé flambéed flame flamed flaming flash flat flattened flavor flavored flavorful
-    flavorsome flavour flavoured flavourful flavoursome flecked flight flipped floral floret florida
-    flourish flower fluff fluffy fluted fly foam focus fodmap folded follow followed for foraged
-    forest forever forged forget fork form formerly fortified forty found foundation fountain fourth
-    fraction fragrant france fred free-range frequently fresher freshest freshly freshness
-    freshwater friday friend friendly from front frothed frothy fruity fueled fuelled
-    full-bodied fully fun further fused gallon garden garnish garnished garnishes gather gathering
-    generation generous generously gentle gently genuine georgia get gfa gfo gift gigantic gilded
-    girl give given giving gladly glass glorious glossy glow gluten-conscious gluten-friendly
-    gluten-sensitive gmo gnarly go goan goes going gold golden gone good goodness gooey gorgeous got
-    grab grabbed graced grade gradual grain-fed grandma grandmother grandpa granny granted grass
-    grass-fed grated great greatest greatness greece grey grizzly groovy grove grow growler
-    grown gs guaranteed guest guilt gulf guy habit hall halved halves hammered hand hand-cut
-    hand-dipped hand-dived hand-pulled handcrafted handful handheld handled handmade handpicked hang
-    hanoi happiest happily happiness happy harbor harbour hard hardwood harmoniously harmony harvest
-    has hat hatched have having hawaii hay head health healthiest healthy heap heaped heaping hearth
-    heartier heartland heat heated heavenly heavily heavy height heirloom help helping here hereford
-    heritage hickory hidden high high-protein highest highland highlight highly hill hint his
-    history hit holiday hollowed holy home homegrown homely homestead homestyle homey honest
-    honestly honor honoured hook hope hormone-free hot hothouse hotness hotter hottest hour house
-    houston how hr hrs hug huge hugged hulled humanely hundred hunger hydration hydroponic ibu
-    icelandic iconic icy idaho idea ideal ideally igp ii iii illness imagination imagine imitated
-    immediately immersed imported impossibly impress improved incl included inclusive incorporated
-    increase incredible incredibly indeed india indicated individually indulge indulgence infamous
-    influenced information infused infusion ingredient inherited injected inner innovation insanely
-    inspiration inspired instant instantly instead institution intended intense intensely interest
-    international interpretation into introduced introducing introduction invented invention
-    inverness invited inviting ireland iron irresistible irresistibly is istanbul it ital italy item
-    its jam-packed jammed japan jar jarred jazz jersey jewelled join journey joy jug juiciest
-    juiciness juicy july junction jungle just kansas kashmiri keep keeps keg kerala keto ketogenic
-    kettle key kicked kickin kind kindly kindness king kiss kissed kitchen kneaded knife knotted
-    know known kobe kosher kyoto label lace laced lachha lacto lacto-fermented ladle lady lake
-    laminated lancashire land largely largest lashed last late lately latest lathered latin lavishly
-    layer layered layering lazy leaf leafy lean learned least leave leavened leaves left legacy
-    legendary leisurely length less let level liberally license lick life lifestyle lifted lightened
-    lightest lighthouse lightly like likely liking lily limited line line-caught linked liquid list
-    literally live lively living ll load loads loaf local locally located location locked lodge loin
-    london lonely long longest look loose loosely lot louis louisiana lounge love loved lovely
-    lovingly low lower lowest loyal lucky lukewarm lump lunchtime luscious lush luxurious luxury
-    macerated mad made madness magically magnificent maine mainly majestic major make maker makes
-    making mama mamma man managed manner many marble marbled marbling marked market married
-    marvellous massaged master masterfully match matchstick matchsticks matter mature matured maui
-    maximum may maybe me meadow mean meant measured medallion mediterranean medley meet meets
-    melbourne melded mellow melt-in-your-mouth melted melting meltingly melty member memorable
-    memory mention mesquite messy method meticulously mexico mi-cuit miami micro mid midday middle
-    midnight midwest might milan mild mildly mile mill million min mind mineral mingled minimum mins
-    minute minutes miscellaneous miss misted mix mixture mkt moderately modern modest modification
-    modified moist molded mom moment monday montana monterey-bay month monthly monument mood moon
-    more morning morsel most mostly mother motion moulded mound mounted mouth mouth-watering
-    mouthful mouthwatering move mp msc much muddled mug mulled multi mumbai must my name named nana
-    napa naples napped nashville nation national native natural naturally nature near nearby nearly
-    neat neatly neck need needed neighborhood neighbourhood nestled nevada new newest newly next
-    nice nicely night nitro no-bake nobody non-gmo nonfat nonna nordic norfolk normal normally north
-    northern northwest norwegian nostalgic note notes nothing nourishing nourishment now nuanced
-    number nutrition nutritional nutritious oak oaxacan obsessed obviously occasion occasionally
-    ocean off offer offered offerings officially often oh old oldest on-the-side once only oozing
-    opal open opening opt orchard order ordered ordering oregon organic organically origin original
-    originally originated orleans osaka other others our out outback outer outrageously outside
-    outstanding oven overflowing overly overnight oversized own owner pacific package packaging
-    packed packet painted pair paired pairing pairings pairs palate pale paleo pampered pan pantry
-    papa paper-thin parched parchment paris park part partially particular particularly partly
-    partnered passed past pasteurised pasteurized pasture pasture-raised patiently patio
-    payment pdo peak pearl peated peel peeled pei per percent perfect perfected perfection perfectly
-    perfumed perhaps personally petal petit pgi photo pick picked picture pierced pile piled pillowy
-    pinch pink piped piping piquant pit pit-smoked pitcher pitmaster pitted pkg place plan planet
-    plank plant plantation plated platinum play pleasant pleasantly please pleaser pleasing pleasure
-    pleated plenty plucked plump plunged pm pod pods point polished pool pop popped popular
-    popularized portion portioned portland position positively possibly pot pouch pour poured powder
-    powdered power practically precisely precision predominantly prefer preference preferred premium
-    prep preparation prepared prepped presentation presented preserved pressed pretty previous
-    previously price priced prickly pride primarily prime primo prince private prize prized probably
-    probiotic process procured produce produced product production professional profile promo
-    promotion prompt proof proper properly proportion protected protein proud proudly provence
-    provide provided pt pub puffed pulp pumped punch punjabi purchase pure purely purest purple put
-    qty quality quarters queen queensland quest question quick quickly quintessential quite rack
-    radiant rainforest raised rally ramekin rancher range rare rarely rated rather re reach readily
-    ready real really reason receive recent recently reception recipe recognized recommend
-    recommendation recommended recreated redefined reduced reduction referred refill refined refresh
-    refreshing refreshingly refreshment refrigerated regal regarded region regional regularly
-    reheated reimagined reinvented related relax relevant remarkably remember rendered rendition
-    renowned replacement reputation require required requirement reservation reserve responsibly
-    rest restaurant rested resting result return revelation revered revised revisited revolution
-    reward ribbon rich richest richly richness ridged ridiculously right rim rimmed rind ring rinsed
-    ripe ripened ripped rippled rise rising ritual river road roadhouse roasting robed robust rock
-    rolled roman rome room root rotation rough roughly round route row rub rubbed ruby rugged runny
-    rush rustic sacred saddle safely saigon saint sally salty salvation same sample samples sampling
-    san santa sardinia satisfaction satisfied satisfy satisfying satisfyingly saturated saturday
-    savor savored savory savoured savoury say scalded scattered scented school scorched scored
-    scotland scottish scrambled scratch scrumptious sculpted sea sealed seamlessly seaside season
-    seasonal seasonally seasoned seated seattle second section seduction see seeded seedless seem
-    segment segmented segments select selected selection seller selling semi send sensational seoul
-    separated separately serious seriously serve served server service serving set settle several
-    shack shaken shape shaped shard share sharp sharpened sharpness shavings she shed sheet shell
-    shelled shiny shipped shocked shop shore short shot should shoulder show showered shred
-    shredding shreds shucked sicilian sicily sifted sight signature signed silky silver similar
-    simple simplest simply since sinful sinfully sip sister sit situated sixteen size sized sizzle
-    sizzled sizzling skilfully skilled skillet skillfully skin skin-on skinless skinned sky slab
-    slathered slaughtered slightly sliver slivered slow slow-simmered slowly smaller smallest
-    smashed smeared smile smoke smokey smokiness smoky smooth smoothly smoothness snappy snipped
-    snow so soaked soaking socarrat soft softened softly softness sold solely solo solution some
-    someone somerset something sometimes sonoma soon soothing sophisticated sophistication sorted
-    soul source sourced sourness sous-vide south southern southwest southwestern spain sparkle
-    sparkling spear speciality specially specialty specifically specified speckled spectacular speed
-    spent spherified spiced spiciest spiciness spiked spiralized spirited splash splendid split
-    spoon spoonful spot spotted sprayed spread sprig spring sprinkle sprinkled sprinkling sprouted
-    square squeeze squeezed st staff stained stalk stalks stamped stand standard staple start
-    started starting state statement station stay steakhouse steaming steamy steeped stellar stem
-    stemmed step stick still stir stirred stoked stone stop store storied story straight strained
-    streaked street strength stretch strictly strike strip stripped strong structured studded
-    stunning style subject sublime submerged substantial subtle subtly succulent such suffolk
-    suggest suggested suggestion suit suitable summer sumptuous sun sun-kissed sun-ripened sunday
-    sunny sunshine super superb supercharged superfood superior supersized supplement supplied
-    supply support supremely sure surely surprisingly surrounded sustainable sustainably swathed
-    sweated sweetest sweetly sweetness swimming swirled swirls sydney table tableside tailored take
-    take-out takeaway taken takeout talented tall tamed tang tanginess tangled tangy tantalizing tap
-    tapped tartness tasmanian taste tastebuds tastefully tastes tastiest tasting tasty tavern tax
-    tbsp teamed teaspoon ted tell temperature tempered tempest temporarily tempted tempting tended
-    tender tenderest tenderised tenderized tenderly tenderness tennessee terrific test testament
-    tested texas texture than thank thanks that their them then there these they thick thick-cut
-    thickened thicker thickest thickly thickness thing think thinly third thirst thirty this
-    thoroughly those though thought thoughtfully threaded through throughout thursday tickled tidy
-    tied tier tiered tightly till time timeless tin tinged tingly tinned tiny tip tipped tips tired
-    tm to to-go toasty today together togetherness tokyo ton tonight too top topped topping torched
-    torn toss tossed total totally touch tough tournament town tradition traditional traditionally
-    trail trained transformed tray treat treatment tri trimmed trip tropical true truest truly
-    trust try tsp tub tubes tucked tuesday tumble tumbleweed turn turned tuscan tuscany twice
-    twice-cooked twirl twisted type typical typically ugly uk ultimately ultra unadorned
-    unapologetically unbeatable unbelievably unbleached uncle uncooked uncured undeniably under
-    undercooked understated undisputed undoubtedly undressed unexpected unfiltered unforgettable
-    unfortunately unique uniquely unit unleashed unleavened unlike unlimited unmatched unparalleled
-    unpasteurised unpasteurized unpeeled unrefined unrivaled unrivalled unsalted unseasoned untamed
-    until unusual up updated upon uptown urban us usa usda use used using usual usually utensils
-    utterly vacation vacuum valley variation varied varies variety various vary vast vat veiled
-    veined velvety venice verified vermont versatile very vessel vgo vibrant view village vine
-    vine-ripened vineyard vintage virgin virginia virtually visit visually vitamin vo voted wait
-    wake wales walk wall want warmed warming warmly warmth warned warning was washed washington
-    watch watershed wave way we wedge wednesday week weekday weekend weekly weigh weighing weight
-    welcome well well-done wellness were west western wet wet-aged wharf what whatever wheel when
-    where whether which while whip whipped whirled whisked who whole30 wholesome why wicked
-    wickedly wide widely wild wild-caught wilderness wildest wildflower wildly will wilted wiltshire
-    window winner winning winter wired wisconsin wisely wish within wonder wonderful wonderfully
-    wood wooden woodland work works world worldly worth would wow wrapped xs yard year yearly yes
-    yet york yorkshire you young youngest your yours yucatan yukon yum yummy zealand zest zesty zing
-    zingy zipped hodo gingery figgy bejewelled unbaked coldbrewed luncheon airline plant-forward
-    tri-color speedy hospitality
+    blitzed block blond blonde blue blush board bodied body bold bolder boldly bone bone-in boneless
+    bonus boosted booster born boston both bottle bottled bottom bottomless bound bountiful bounty
+    bowl box boxed boy brand brave break breed breeze brew brewed brewery brewhouse brick briefly
+    bright brightened brightness brilliant brimming brined bring brings brittany bronze-cut bronzed
+    brooklyn brother brought brown browned bruised brushed bubbling bubbly buddy buffed buffet build
+    build-your-own built bulk bunch burly burn burning burnished burnt burst bursting business busy
+    but butcher butterflied butterfly buy by byo cabin cafe caffeine-free cage-free caged calabrian
+    call called calling camp campfire can canadian canned canyon cap capital capped captain carafe
+    carb carbonated care careful carefully carried carry carryout carton carved carving case cast
+    cast-iron castle casual catch category caught caution cave-aged cedar celebrate celebration
+    cellar center center-cut centre certain certainly certified chain challenge chance change
+    character charge charm cheap check cheeky cheerful chef chesapeake-bay chest chewy childhood
+    chill china chipped choice choose chop chopping chosen christened christmas chunk chunky
+    cigar-shaped city classic classically clay clean clear closed closely cloudy coal coarse
+    coarsely coast coastal cobbled coiled coins cold-pressed collaboration collar collection color
+    colorado colorful colossus colour colourful combine combined combines combining come comes
+    comfort comforting coming commitment committed commonly community companion company compare
+    competition complement complemented complete completely complex compliment complimentary
+    complimented composed composition compressed comprised concentrated concept concoction condiment
+    condiments condition connoisseur conscious considered consists constructed consume consuming
+    consumption container contemporary contest continental contrast convenient cook cooked cooking
+    cool cooled copper core corn-fed corner cornish corporate cost cottage could counter country
+    countryside county couple course cousin cover covered coveted cow cozy cracked crackly cradled
+    craft crafted crammed crave craveable craving create created creative creek crest crimped
+    crinkle crinkled crisp crisped crispiest crispiness crisply crispness crowd crowned crumbled
+    crumbles crumbly crushed crusty crystal crystallised crystallized cube cuisine culinary
+    cultivated culture cultured cumberland curated cure curl curly currently custom customer
+    customize cut cutting dad daily dallas dangerously dark darling dash day dayboat deal dear
+    deboned decadence deconstructed decorated decoration dedicated deep deeply defined definitely
+    deglazed degree delectable delhi deli delicacies delicacy delicate delicately delicious
+    deliciously deliciousness delightful delightfully delivered delivery demand demi-sec dense
+    depending derived description desi designed desire desired destination details detroit deveined
+    developed devon devoted dfo diameter dice diet dietary different dig digest digestion dine
+    dine-in diner dining dipped dipping direct directly discount discover dish distilled distinct
+    distinctive distinctly distinguished dive diver divided divine divinely do doc docg dock does
+    dollar dollop domestic don-t done door dop dotted doused down downtown drained draped dreamy
+    drenched dressed drip dripping drizzle drizzled drop dropped drowned dry dry-aged dry-rubbed
+    dubbed due dunked during dusted dusting early early-bird earned earthy easily east easter
+    eastern easy eat eaten eating edge edible edition edward effort elegant elegantly element
+    elevated elevation eleven else embellished embrace emerald emily encased enchanted end endless
+    ends energy england enhanced enhancement enjoy enjoyed enjoyment enlightened enlivened enough
+    enriched entire entirely enveloped equal equally equivalent eruption escape especially essence
+    essential essentially established estate ethically europe european even evening evenly event
+    eventually ever everest every everybody everyday everyone evolution exactly exceed excellent
+    exceptional exceptionally excited excitement exciting exclusive exclusively exotic expect
+    expedition experience experiment expert expertly explore express exquisite extended extra
+    extra-virgin extract extracted extraordinary extremely extruded eye fabled fabulous face fact
+    factory fair fairly fall fame familiar famous famously fan fancy fanned fantastic far farm
+    farm-raised farmed farmer farmhouse farmstead fashioned fast fat father fatty favored favorite
+    favourite fe featherlight feature featured features feed feel ferment fermentation fermented
+    fest festival festive festivity few fiber fibre field fifteen fifty figure fill filled filling
+    filtered finale finally find fine finely finest finger finish finished finishing fire fired
+    fireside firm firmly first fisherman fitness fix fizzy flair flake flaked flaky flambé flambéed
+    flame flamed flaming flash flat flattened flavor flavored flavorful flavorsome flavour flavoured
+    flavourful flavoursome flecked flight flipped floral floret florida flourish flower fluff fluffy
+    fluted fly foam focus fodmap folded follow followed for foraged forest forever forged forget
+    fork form formerly fortified forty found foundation fountain fourth fraction fragrant france
+    fred free-range frequently fresher freshest freshly freshness freshwater friday friend friendly
+    from front frothed frothy fruity fueled fuelled full-bodied fully fun further fused gallon
+    garden garnish garnished garnishes gather gathering generation generous generously gentle gently
+    genuine georgia get gfa gfo gift gigantic gilded girl give given giving gladly glass glorious
+    glossy glow gluten-conscious gluten-friendly gluten-sensitive gmo gnarly go goan goes going gold
+    golden gone good goodness gooey gorgeous got grab grabbed graced grade gradual grain-fed grandma
+    grandmother grandpa granny granted grass grass-fed grated great greatest greatness greece grey
+    grizzly groovy grove grow growler grown gs guaranteed guest guilt gulf guy habit hall halved
+    halves hammered hand hand-cut hand-dipped hand-dived hand-pulled handcrafted handful handheld
+    handled handmade handpicked hang hanoi happiest happily happiness happy harbor harbour hard
+    hardwood harmoniously harmony harvest has hat hatched have having hawaii hay head health
+    healthiest healthy heap heaped heaping hearth heartier heartland heat heated heavenly heavily
+    heavy height heirloom help helping here hereford heritage hickory hidden high high-protein
+    highest highland highlight highly hill hint his history hit holiday hollowed holy home homegrown
+    homely homestead homestyle homey honest honestly honor honoured hook hope hormone-free hot
+    hothouse hotness hotter hottest hour house houston how hr hrs hug huge hugged hulled humanely
+    hundred hunger hydration hydroponic ibu icelandic iconic icy idaho idea ideal ideally igp ii iii
+    illness imagination imagine imitated immediately immersed imported impossibly impress improved
+    incl included inclusive incorporated increase incredible incredibly indeed india indicated
+    individually indulge indulgence infamous influenced information infused infusion ingredient
+    inherited injected inner innovation insanely inspiration inspired instant instantly instead
+    institution intended intense intensely interest international interpretation into introduced
+    introducing introduction invented invention inverness invited inviting ireland iron irresistible
+    irresistibly is istanbul it ital italy item its jam-packed jammed japan jarred jazz jersey
+    jewelled join journey joy jug juiciest juiciness juicy july junction jungle just kansas kashmiri
+    keep keeps keg kerala keto ketogenic kettle key kicked kickin kind kindly kindness king kiss
+    kissed kitchen kneaded knife knotted know known kobe kosher kyoto label lace laced lachha lacto
+    lacto-fermented ladle lady lake laminated lancashire land largely largest lashed last late
+    lately latest lathered latin lavishly layer layered layering lazy leaf leafy lean learned least
+    leave leavened leaves left legacy legendary leisurely length less let level liberally license
+    lick life lifestyle lifted lightened lightest lighthouse lightly like likely liking lily limited
+    line line-caught linked liquid list literally live lively living ll load loads loaf local
+    locally located location locked lodge loin london lonely long longest look loose loosely lot
+    louis louisiana lounge love loved lovely lovingly low lower lowest loyal lucky lukewarm lump
+    lunchtime luscious lush luxurious luxury macerated mad made madness magically magnificent maine
+    mainly majestic major make maker makes making mama mamma man managed manner many marble marbled
+    marbling marked market married marvellous massaged master masterfully match matchstick
+    matchsticks matter mature matured maui maximum may maybe me meadow mean meant measured medallion
+    mediterranean medley meet meets melbourne melded mellow melt-in-your-mouth melted melting
+    meltingly melty member memorable memory mention mesquite messy method meticulously mexico
+    mi-cuit miami micro mid midday middle midnight midwest might milan mild mildly mile mill million
+    min mind mineral mingled minimum mins minute minutes miscellaneous miss misted mix mixture mkt
+    moderately modern modest modification modified moist molded mom moment monday montana
+    monterey-bay month monthly monument mood moon more morning morsel most mostly mother motion
+    moulded mound mounted mouth mouth-watering mouthful mouthwatering move mp msc much muddled mug
+    mulled multi mumbai must my name named nana napa naples napped nashville nation national native
+    natural naturally nature near nearby nearly neat neatly neck need needed neighborhood
+    neighbourhood nestled nevada new newest newly next nice nicely night nitro no-bake nobody
+    non-gmo nonfat nonna nordic norfolk normal normally north northern northwest norwegian nostalgic
+    note notes nothing nourishing nourishment now nuanced number nutrition nutritional nutritious
+    oak oaxacan obsessed obviously occasion occasionally ocean off offer offered offerings
+    officially often oh old oldest on-the-side once only oozing opal open opening opt orchard order
+    ordered ordering oregon organic organically origin original originally originated orleans osaka
+    other others our out outback outer outrageously outside outstanding oven overflowing overly
+    overnight oversized own owner pacific package packaging packed packet painted pair paired
+    pairing pairings pairs palate pale paleo pampered pan pantry papa paper-thin parched parchment
+    paris park part partially particular particularly partly partnered passed past pasteurised
+    pasteurized pasture pasture-raised patiently patio payment pdo peak pearl peated peel peeled pei
+    per percent perfect perfected perfection perfectly perfumed perhaps personally petal petit pgi
+    photo pick picked picture pierced pile piled pillowy pinch pink piped piping piquant pit
+    pit-smoked pitcher pitmaster pitted pkg place plan planet plank plant plantation plated platinum
+    play pleasant pleasantly please pleaser pleasing pleasure pleated plenty plucked plump plunged
+    pm pod pods point polished pool popped popular popularized portion portioned portland position
+    positively possibly pot pour poured powder powdered power practically precisely precision
+    predominantly prefer preference preferred premium prep preparation prepared prepped presentation
+    presented preserved pressed pretty previous previously price priced prickly pride primarily
+    prime primo prince private prize prized probably probiotic process procured produce produced
+    product production professional profile promo promotion prompt proof proper properly proportion
+    protected protein proud proudly provence provide provided pt pub puffed pulp pumped punch
+    punjabi purchase pure purely purest purple put qty quality quarters queen queensland quest
+    question quick quickly quintessential quite rack radiant rainforest raised rally ramekin rancher
+    range rare rarely rated rather re reach readily ready real really reason receive recent recently
+    reception recipe recognized recommend recommendation recommended recreated redefined reduced
+    reduction referred refill refined refresh refreshing refreshingly refreshment refrigerated regal
+    regarded region regional regularly reheated reimagined reinvented related relax relevant
+    remarkably remember rendered rendition renowned replacement reputation require required
+    requirement reservation reserve responsibly rest restaurant rested resting result return
+    revelation revered revised revisited revolution reward ribbon rich richest richly richness
+    ridged ridiculously right rim rimmed rind ring rinsed ripe ripened ripped rippled rise rising
+    ritual river road roadhouse roasting robed robust rock rolled roman rome room root rotation
+    rough roughly round route row rub rubbed ruby rugged runny rush rustic sacred saddle safely
+    saigon saint sally salty salvation same sample samples sampling san santa sardinia satisfaction
+    satisfied satisfy satisfying satisfyingly saturated saturday savor savored savory savoured
+    savoury say scalded scattered scented school scorched scored scotland scottish scrambled scratch
+    scrumptious sculpted sea sealed seamlessly seaside season seasonal seasonally seasoned seated
+    seattle second section seduction see seeded seedless seem segment segmented segments select
+    selected selection seller selling semi send sensational seoul separated separately serious
+    seriously serve served server service serving set settle several shack shaken shape shaped shard
+    share sharp sharpened sharpness shavings she shed sheet shell shelled shiny shipped shocked shop
+    shore short shot should shoulder show showered shred shredding shreds shucked sicilian sicily
+    sifted sight signature signed silky silver similar simple simplest simply since sinful sinfully
+    sip sister sit situated sixteen size sized sizzle sizzled sizzling skilfully skilled skillet
+    skillfully skin skin-on skinless skinned sky slab slathered slaughtered slightly sliver slivered
+    slow slow-simmered slowly smaller smallest smashed smeared smile smoke smokey smokiness smoky
+    smooth smoothly smoothness snappy snipped snow so soaked soaking socarrat soft softened softly
+    softness sold solely solo solution some someone somerset something sometimes sonoma soon
+    soothing sophisticated sophistication sorted soul source sourced sourness sous-vide south
+    southern southwest southwestern spain sparkle sparkling spear speciality specially specialty
+    specifically specified speckled spectacular speed spent spherified spiced spiciest spiciness
+    spiked spiralized spirited splash splendid split spoon spoonful spot spotted sprayed spread
+    sprig spring sprinkle sprinkled sprinkling sprouted squeeze squeezed st staff stained stalk
+    stalks stamped stand standard staple start started starting state statement station stay
+    steakhouse steaming steamy steeped stellar stem stemmed step stick still stir stirred stoked
+    stone stop store storied story straight strained streaked street strength stretch strictly
+    strike strip stripped strong structured studded stunning style subject sublime submerged
+    substantial subtle subtly succulent such suffolk suggest suggested suggestion suit suitable
+    summer sumptuous sun sun-kissed sun-ripened sunday sunny sunshine super superb supercharged
+    superfood superior supersized supplement supplied supply support supremely sure surely
+    surprisingly surrounded sustainable sustainably swathed sweated sweetest sweetly sweetness
+    swimming swirled swirls sydney table tableside tailored take take-out takeaway taken takeout
+    talented tall tamed tang tanginess tangled tangy tantalizing tap tapped tartness tasmanian taste
+    tastebuds tastefully tastes tastiest tasting tasty tavern tax tbsp teamed teaspoon ted tell
+    temperature tempered tempest temporarily tempted tempting tended tender tenderest tenderised
+    tenderized tenderly tenderness tennessee terrific test testament tested texas texture than thank
+    thanks that their them then there these they thick thick-cut thickened thicker thickest thickly
+    thickness thing think thinly third thirst thirty this thoroughly those though thought
+    thoughtfully threaded through throughout thursday tickled tidy tied tier tiered tightly till
+    time timeless tin tinged tingly tinned tiny tip tipped tips tired tm to to-go toasty today
+    together togetherness tokyo ton tonight too top topped topping torched torn toss tossed total
+    totally touch tough tournament town tradition traditional traditionally trail trained
+    transformed tray treat treatment tri trimmed trip tropical true truest truly trust try tsp tub
+    tubes tucked tuesday tumble tumbleweed turn turned tuscan tuscany twice twice-cooked twirl
+    twisted type typical typically ugly uk ultimately ultra unadorned unapologetically unbeatable
+    unbelievably unbleached uncle uncooked uncured undeniably under undercooked understated
+    undisputed undoubtedly undressed unexpected unfiltered unforgettable unfortunately unique
+    uniquely unit unleashed unleavened unlike unlimited unmatched unparalleled unpasteurised
+    unpasteurized unpeeled unrefined unrivaled unrivalled unsalted unseasoned untamed until unusual
+    up updated upon uptown urban us usa usda use used using usual usually utensils utterly vacation
+    vacuum valley variation varied varies variety various vary vast vat veiled veined velvety venice
+    verified vermont versatile very vessel vgo vibrant view village vine vine-ripened vineyard
+    vintage virgin virginia virtually visit visually vitamin vo voted wait wake wales walk wall want
+    warmed warming warmly warmth warned warning was washed washington watch watershed wave way we
+    wedge wednesday week weekday weekend weekly weigh weighing weight welcome well well-done
+    wellness were west western wet wet-aged wharf what whatever wheel when where whether which while
+    whip whipped whirled whisked who whole30 wholesome why wicked wickedly wide widely wild
+    wild-caught wilderness wildest wildflower wildly will wilted wiltshire window winner winning
+    winter wired wisconsin wisely wish within wonder wonderful wonderfully wood wooden woodland work
+    works world worldly worth would wow wrapped xs yard year yearly yes yet york yorkshire you young
+    youngest your yours yucatan yukon yum yummy zealand zest zesty zing zingy zipped hodo gingery
+    figgy bejewelled unbaked coldbrewed luncheon airline plant-forward tri-color speedy hospitality
