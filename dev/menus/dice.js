@@ -9,4 +9,14 @@ export class Dice extends Chance {
   between(min, max) {
     return min + this.random() * (max - min);
   }
+
+  /** One key of an object whose values are the keys' weights. */
+  among(weights) {
+    return this.weighted(Object.keys(weights), Object.values(weights));
+  }
+
+  /** From `min` to `max` results of `make`. */
+  some(make, min, max) {
+    return Array.from({ length: this.integer({ min, max }) }, (_, i) => make(i));
+  }
 }

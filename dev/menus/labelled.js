@@ -1,10 +1,11 @@
 /** Labelled menus in every script, in typefaces that no model of ours was trained on. */
 import sharp from 'sharp';
 import { screenshot, withTab } from './browser.js';
-import { TEXTS, inventMenu } from './content.js';
+import { inventMenu } from './content.js';
 import { Dice } from './dice.js';
 import { menuHtml } from './html.js';
 import { inventLook } from './looks.js';
+import { TEXTS } from './writer.js';
 
 const LONG_EDGE = 1600;
 
@@ -69,7 +70,7 @@ export function labelledMenus(count) {
         const name = `${lang}-${i}`;
         const dice = new Dice(name);
         const menu = inventMenu(dice, lang, { plain: true });
-        const look = inventLook(dice, menu, families);
+        const look = inventLook(dice, menu, families, { plain: true });
         const html = menuHtml(menu, { ...look, stylesheets });
         menus.push({
           name,

@@ -1,174 +1,202 @@
-/** Invents how a menu is printed: its type, its columns and where its parts stand. */
-import { TEXTS, isIdeographic } from './content.js';
+/** Invents how a menu is printed: its columns, and where its parts stand. */
+import { palette, typeOf } from './type.js';
+import { TEXTS, isIdeographic } from './writer.js';
 
-function palette(dice) {
-  const dark = dice.odds(0.25);
-  const shade = (min, max, tint) => {
-    const level = dice.between(min, max);
-    return dice.n(() => {
-      const value = Math.max(0, Math.min(255, level + dice.between(-tint, tint)));
-      return Math.round(dark ? 255 - value : value);
-    }, 3);
-  };
-  return {
-    paper: shade(215, 255, 12),
-    ink: shade(10, 55, 12),
-    faint: shade(60, 110, 10),
-    accents: [shade(55, 95, 85), shade(55, 95, 85)],
-  };
-}
-
-/** Each way of telling one role from another is used or not on its own, as designers do. */
-function typeOf(dice, families, size, { ink, faint, accents }) {
-  const [body, display] = dice.n(() => dice.pickone(families), 2);
-  const bold = (p) => (dice.odds(p) ? 700 : 400);
-  const name = {
-    family: dice.odds(0.7) ? body : display,
-    size,
-    weight: bold(0.65),
-    capitals: dice.odds(0.35),
-    colour: dice.odds(0.25) ? accents[0] : ink,
-    spacing: dice.odds(0.15) ? 0.08 : 0,
-  };
-  const description = {
-    family: body,
-    size: size * (dice.odds(0.22) ? 1 : dice.between(dice.odds(0.2) ? 0.45 : 0.65, 0.95)),
-    weight: name.weight > 400 ? bold(0.1) : 400,
-    italic: dice.odds(0.2),
-    capitals: dice.odds(name.capitals ? 0.15 : 0.03),
-    colour: dice.weighted([ink, faint, accents[1]], [6, 3, 0.5]),
-  };
-  const heading = {
-    family: display,
-    size: size * (dice.odds(0.12) ? dice.between(0.95, 1.1) : dice.between(1.15, 2)),
-    weight: bold(0.75),
-    capitals: dice.odds(0.6),
-    colour: dice.odds(0.6) ? dice.pickone(accents) : ink,
-    spacing: dice.odds(0.25) ? dice.between(0.05, 0.3) : 0,
-  };
-  const other = { ...name, capitals: false, size: size * dice.between(0.65, 1) };
-  return {
-    name,
-    description,
-    heading,
-    otherName: dice.weighted(
-      [other, description, name, { ...name, size: 1.25 * size }],
-      [4, 3, 2, 1],
-    ),
-    option: dice.weighted([description, other], [3, 1]),
-    note: dice.pickone([description, other, { ...other, capitals: true, colour: heading.colour }]),
-    price: { ...dice.pickone([name, name, description]), colour: dice.pickone([ink, accents[0]]) },
-    notice: dice.pickone([name, other, description, { ...other, capitals: true, weight: 700 }]),
-    title: { ...heading, size: size * dice.between(1.6, 3.2), capitals: dice.odds(0.5) },
-    small: {
-      ...description,
-      size: size * dice.between(0.6, 1.15),
-      weight: bold(0.3),
-      capitals: dice.odds(0.3),
-    },
-  };
-}
+const SIZE = 28;
 
 const PRICE_PLACES = {
   start: {
     edge: 12,
     afterName: 5,
-    afterDescription: 2,
+    afterDescription: 2.5,
     edgeOfDescription: 1.5,
+    edgeOfAll: 2,
     below: 0.6,
     belowAtEdge: 0.4,
-    before: 0.3,
+    before: 0.4,
   },
-  center: { afterName: 5, afterDescription: 2, below: 3, belowName: 1 },
-  picture: { afterName: 3, below: 3, belowName: 2, above: 1, edge: 1 },
+  center: { afterName: 5, afterDescription: 2.5, below: 3, belowName: 1, edgeOfAll: 0.5 },
+  end: { afterName: 3, below: 1, edgeOfAll: 2 },
+  picture: { afterName: 3, below: 3, belowName: 2, above: 1.5, edge: 1, edgeOfAll: 1 },
 };
 
-const pickFrom = (dice, odds) => dice.weighted(Object.keys(odds), Object.values(odds));
+/** The two ends of one of these patterns, in which "_" stands for the text. */
+const bracketsFrom = (dice, weights) => dice.among(weights).split('_');
 
-function arrangement(dice, size, columnWidth) {
-  const kind = pickFrom(dice, { start: 15, center: 3.5, picture: 1.8 });
-  const fit = Math.max(1, Math.floor(columnWidth / size / dice.between(9, 16)));
-  const picture = kind === 'picture';
+function arrangement(dice, width, square) {
+  const kind = dice.among({ start: 15, center: 3.8, end: 0.4, picture: 2.6 });
+  const fit = (least, most) => Math.max(1, Math.floor(width / SIZE / dice.between(least, most)));
+  const price = dice.among(PRICE_PLACES[kind]);
+  if (kind === 'picture') {
+    return {
+      price,
+      align: dice.among({ start: 2, center: 3 }),
+      picture: dice.among({ above: 5, below: 1 }),
+      pictureHeight: SIZE * dice.between(3, 10),
+      number: 'inline',
+      grid: true,
+      itemColumns: fit(square ? 6 : 7, 15),
+      description: 'below',
+    };
+  }
+  const itemColumns = dice.odds(0.3) ? Math.min(4, fit(square ? 9 : 14, 20)) : 1;
+  const isRoomy = kind === 'start' && width / itemColumns > 26 * SIZE;
+  const description = dice.among({ below: 16, inline: 4, beside: isRoomy ? 1.5 : 0 });
   return {
-    align: picture ? dice.pickone(['start', 'center']) : kind,
-    picture: picture ? size * dice.between(4, 8) : 0,
-    itemColumns: picture ? fit : fit > 1 && dice.odds(0.25) ? 2 : 1,
-    price: pickFrom(dice, PRICE_PLACES[kind]),
-    description: dice.odds(0.16) ? 'inline' : 'below',
+    price: description === 'beside' ? 'edgeOfAll' : price,
+    align: kind,
+    number: kind === 'start' && dice.odds(0.6) ? 'hanging' : 'inline',
+    picture: undefined,
+    grid: dice.odds(0.4),
+    itemColumns,
+    description,
   };
 }
 
-/** A random look for a menu, in the given font families. Some of its sections get their own. */
-export function inventLook(dice, menu, families) {
+/** How one dish departs from the rest: beside a picture, among pictures, or written by hand. */
+function placing(dice, manner, i, type) {
+  const scaled = (factor) => ({ ...type, name: { ...type.name, size: type.name.size * factor } });
+  return {
+    even: () => ({}),
+    zigzag: () => ({ inset: i % 2 ? [40, 0] : [0, 40], drop: 2 * SIZE }),
+    scattered: () => ({ inset: dice.n(() => dice.between(0, 25), 2), drop: dice.between(0, 200) }),
+    freehand: () => ({ inset: [dice.between(0, 6), 0], type: scaled(dice.between(0.88, 1.15)) }),
+    featured: () => (dice.odds(0.2) ? { drop: dice.between(0, 200), type: scaled(1.35) } : {}),
+  }[manner]();
+}
+
+function spacing(dice, script, described) {
+  const itemGap = dice.odds(described ? 0.08 : 0.3) ? 0 : SIZE * 1.6 * dice.random() ** 1.5;
+  const isTall = ['thai', 'arabic', 'devanagari'].includes(script);
+  return {
+    leading: dice.between(0.98, 1.5) + (isTall ? 0.25 : 0),
+    spaceSize: dice.pickone([1, 1, 1.5, 2.5]),
+    indent: dice.odds(0.15) ? SIZE : 0,
+    outdent: SIZE * dice.between(0, 4),
+    descriptionGap: itemGap * dice.between(0, dice.odds(0.15) ? 0.7 : 0.3),
+    itemGap,
+    headingGap: dice.odds(0.25) ? itemGap : SIZE * dice.between(0, 1.4),
+    sectionGap: SIZE * dice.between(0.3, 2.8),
+  };
+}
+
+function details(dice, script) {
+  return {
+    leader: dice.odds(0.25),
+    priceLine: dice.among({ baseline: 5, 'last baseline': 3, center: 1.5 }),
+    priceSign: dice.among({ '': 12, '- ': 1.5, '| ': 1, '/ ': 0.5, '... ': 0.7, '· ': 0.5 }),
+    priceGap: dice.pickone([' / ', '/', '     ', '        ']),
+    brackets: {
+      inline: bracketsFrom(dice, { _: 6, '- _': 4.5, '(_)': 3, ': _': 1, ', _': 1, '| _': 0.5 }),
+      below: bracketsFrom(dice, { _: 20, '(_)': 1.5, '- _': 0.4 }),
+    },
+    otherName: dice.among({ inline: 3, below: 5, edge: 1, last: 1 }),
+    otherBrackets: {
+      inline: bracketsFrom(dice, {
+        _: script === 'latin' ? 1 : 12,
+        '/ _': 3,
+        '(_)': 1,
+        '- _': 0.5,
+      }),
+      below: bracketsFrom(dice, { _: 10, '(_)': 1 }),
+    },
+    measure: dice.pickone(['afterName', 'edge', 'last']),
+    badge: dice.pickone(['above', 'afterName', 'below']),
+    notes: dice.among({ below: 6, inline: 2, last: 1 }),
+    optionsInline: dice.odds(0.45),
+    titleAlign: dice.among({ center: 7, start: 2, end: 0.6 }),
+    noticeAlign: dice.among({ center: 2, start: 1 }),
+    spreadSmall: dice.odds(0.2),
+  };
+}
+
+/** What sets one section apart from the rest of its menu. */
+function sectionLook(dice, { items }, look, { columnWidth, square, manner, retype, plain }) {
+  const isBare = items.every((item) => !item.description && !item.otherName);
+  const wide = look.columns > 1 && dice.odds(0.08);
+  const type = dice.odds(0.14) ? { ...retype(), heading: look.type.heading } : look.type;
+  const own = dice.odds(0.8) ? manner : 'even';
+  const runsIn = isBare && !plain && dice.odds(0.06);
+  return {
+    wide,
+    // Sides and drinks are often set in the type of the other dishes' descriptions.
+    type: isBare && look.described && dice.odds(0.25) ? { ...type, name: type.option } : type,
+    ...((wide || dice.odds(0.15)) && arrangement(dice, wide ? look.width : columnWidth, square)),
+    ...(isBare &&
+      look.described &&
+      dice.odds(0.6) && { itemGap: look.itemGap * dice.pickone([0, 0.3]) }),
+    ...(dice.odds(0.1) && { sectionGap: SIZE * dice.between(4, 12) }),
+    ...(runsIn && {
+      runIn: dice.pickone([' •', ' |', ' /', '    ', ' -', ' ·', ',']),
+      price: 'afterName',
+      grid: false,
+      itemColumns: 1,
+    }),
+    items: items.map((_, i) => placing(dice, own, i, type)),
+  };
+}
+
+/** The width, in ems, at which few of a menu's names have to wrap. */
+function roomForNames({ sections }, square) {
+  const lengths = sections.flatMap(({ items }) => items.map(({ name }) => name.length));
+  return Math.min(32, 4 + Math.max(...lengths) * (square ? 1 : 0.6));
+}
+
+/** A random look for a menu, in the given font families. A plain one has a line for each dish. */
+export function inventLook(dice, menu, families, { plain = false } = {}) {
   const { script } = TEXTS[menu.lang];
   const square = isIdeographic(script) || script === 'hangul';
   const colours = palette(dice);
-  const size = 28;
-  const columns = Math.min(menu.sections.length + 1, dice.weighted([1, 2, 3, 4], [4, 5, 2, 0.5]));
-  const columnWidth =
-    size * (square ? 0.8 : 1) * (columns > 1 ? dice.between(12, 28) : dice.between(20, 46));
-  const gutter = size * dice.between(0.8, 4);
-  const airy = dice.between(0, 1) ** 1.5;
   const described = menu.sections.some(({ items }) => items.every((item) => item.description));
-  const itemGap = size * 1.5 * airy;
+  const columns = Math.min(menu.sections.length + 1, dice.weighted([1, 2, 3, 4], [4, 5, 2, 0.6]));
+  const ems = Math.max(
+    (columns > 1 ? dice.between(12, 28) : dice.between(18, 48)) * (square ? 0.8 : 1),
+    dice.odds(0.7) ? roomForNames(menu, square) : 0,
+  );
+  const columnWidth = SIZE * ems;
+  const gutter = SIZE * dice.between(0.7, 4);
   const look = {
-    ...arrangement(dice, size, columnWidth),
-    type: typeOf(dice, families, size, colours),
+    ...arrangement(dice, columnWidth, square),
+    ...spacing(dice, script, described),
+    ...details(dice, script),
+    type: typeOf(dice, families, SIZE, colours),
     background: colours.paper,
     width: Math.round(columns * (columnWidth + gutter) + 100),
+    described,
     columns,
     gutter,
-    leading:
-      dice.between(1.08, 1.5) + (['thai', 'arabic', 'devanagari'].includes(script) ? 0.2 : 0),
-    leader: dice.odds(0.3),
-    priceLine: dice.weighted(['baseline', 'last baseline', 'center'], [5, 3, 1]),
-    brackets: dice.weighted(
-      [
-        ['', ''],
-        ['- ', ''],
-        ['(', ')'],
-        [': ', ''],
-        ['| ', ''],
-      ],
-      [6, 3, 3, 1, 0.5],
-    ),
-    otherName: pickFrom(dice, { inline: 3, below: 5, edge: 1.5 }),
-    slash: dice.odds(script === 'latin' ? 0.7 : 0.15),
-    nameBreak: dice.odds(0.05) ? dice.between(7, 11) : undefined,
-    inlineNotes: dice.odds(0.25),
-    nameWidth: dice.odds(0.12) ? (0.4 * columnWidth) / size : 0,
-    indent: dice.odds(0.15) ? size : 0,
-    outdent: size * dice.between(0, 3),
-    descriptionGap: itemGap * dice.between(0, 0.3),
-    itemGap,
-    headingGap: size * dice.between(0.1, 1.2),
-    sectionGap: size * dice.between(0.4, 2.5),
+    tiled: menu.sections.length >= columns && dice.odds(0.3),
+    unbroken: menu.sections.length >= columns && dice.odds(0.6),
+    sideHeading: ems > 26 && dice.odds(0.12),
+    nameBreak: dice.odds(described ? 0.08 : 0.02) ? dice.between(6, 12) : undefined,
+    nameWidth: dice.odds(0.08) ? 0.4 * ems : 0,
   };
+  // Where a sign or capitals part a name from its description, one type will do for both.
+  const { name } = look.type;
+  if (
+    look.description === 'inline' &&
+    (look.brackets.inline[0] || name.capitals) &&
+    dice.odds(0.45)
+  )
+    look.type.description = { ...name, capitals: false };
   look.headingAlign = dice.odds(0.4) ? 'center' : look.align;
-  if (square && dice.odds(0.3))
+  if (square && dice.odds(0.25))
     Object.assign(look, { nameWidth: dice.between(4, 6), spread: dice.odds(0.6) });
-  if (isIdeographic(script) && !described && dice.odds(0.12)) {
+  if (isIdeographic(script) && !described && dice.odds(0.1)) {
     const upright = { align: 'start', headingAlign: 'start', price: 'edge', leader: false };
-    return {
-      ...look,
-      ...upright,
-      vertical: size * 18,
-      picture: 0,
-      itemColumns: 1,
-      itemGap: itemGap + 8,
-    };
+    const list = { picture: undefined, grid: false, itemColumns: 1, description: 'below' };
+    return { ...look, ...upright, ...list, vertical: SIZE * 18, itemGap: look.itemGap + 8 };
   }
-  look.sections = menu.sections.map(({ items }) => ({
-    ...(dice.odds(0.15) && arrangement(dice, size, columnWidth)),
-    ...(!items.some((item) => item.description) &&
-      described &&
-      dice.odds(0.5) && { itemGap: itemGap / 4 }),
-    ...(dice.odds(0.1) && {
-      type: {
-        ...typeOf(dice, families, size * dice.between(0.75, 1.2), colours),
-        heading: look.type.heading,
-      },
-    }),
-  }));
-  return look;
+  const habits = {
+    columnWidth,
+    square,
+    plain,
+    manner: dice.among({ even: 20, zigzag: 0.7, scattered: 1.2, freehand: 1.5, featured: 0.6 }),
+    retype: () => typeOf(dice, families, SIZE * dice.between(0.72, 1.25), colours),
+  };
+  return {
+    ...look,
+    titleInColumn: dice.odds(0.15),
+    sections: menu.sections.map((section) => sectionLook(dice, section, look, habits)),
+  };
 }

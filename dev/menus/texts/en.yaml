@@ -5,6 +5,8 @@ prices: >-
 with: with
 and: and | &
 titles: >-
+  {coined}'s | {coined} Grill | Cafe {coined} | {families} Menu | {families} House | Menu | Menu | Bar & Grill |
+  Restaurant Menu | Fast Food | Today's Menu | Set Menu | Kitchen & Bar | Bistro | Special Offer | Food |
   The Copper Kettle | Menu | Dinner Menu | Harbour Lights | Juniper | Old Mill Diner | Lunch |
   Rosa's Kitchen | Food Menu | Blue Door Cafe | Salt & Stone | Burger Barn | Noodle House |
   The Fox and Fiddle | Corner Bakery & Coffee | Pizza Garden | Restaurant | Takeaway Menu
@@ -42,6 +44,8 @@ dishes: >-
   Smoked Salmon and Cream Cheese Bagel | Sweet Corn and Black Bean Salad | Salt & Pepper Squid |
   Chicken Tenders | Baked Potato
 fancies: >-
+  The {coined} | {coined}'s | The {words} | {coined}'s Famous | Big {coined} | Build Your Own | Kids | Chef's |
+  Homemade | Our Famous | Traditional | Jumbo | Mini | Veg | New York | Italian | Thai | Cajun | Country |
   The Big One | Classic | Hawaiian | Texan | The Works | Sunrise | Grandma's | Lumberjack |
   Californian | Deluxe | Old Fashioned | Mama Rosa's | Supreme | The Godfather | Firecracker |
   Southern | Farmhouse | Green Goddess | Original | House Special | Volcano | Dragon |
@@ -61,6 +65,14 @@ foods: >-
   berries | pistachio | aioli | gremolata | za'atar | shaved fennel | herbs | gravy |
   balsamic glaze | house dressing
 descriptions: >-
+  {styles} {proteins} served with {parts} | {styles} {proteins} topped with {parts} |
+  {proteins} cooked in a {words} {sauces} with {parts} | {parts} on a {styles} roll |
+  Our {words} {dishes} with {parts} | A {words} blend of {parts} | Your choice of {proteins}, {proteins} or {proteins} |
+  {count} {styles} {proteins} tossed in {sauces} and finished with {part} | Served with {part} and {part} |
+  {styles} {foods} stuffed with {parts}, served over {part} | Made with {parts} | {part} or {part} |
+  Fresh {foods} layered with {parts} and drizzled with {sauces} | {parts}. Served with a side of {sauces} |
+  {count} oz {proteins}, {parts} | Traditional {coined} style {families} with {part} |
+  {proteins} marinated in {parts}, then {styles} to perfection | {parts}. Add {proteins} for a little more |
   Served with fries and coleslaw |
   A half-pound patty grilled to order and served on a toasted bun. |
   Our own recipe, made fresh every morning |
@@ -81,6 +93,9 @@ descriptions: >-
   Lorem ipsum dolor sit amet, consectetur adipiscing elit | Sed ut perspiciatis unde omnis |
   6 pieces | Chicken, pork or tofu
 notes: >-
+  All {families} served with {parts} | Served with {part} or {part} | Choice of {parts} | Add {proteins} to any {families} |
+  Comes with {parts} | Our {families} are made fresh daily with {parts} | Substitute {part} at no charge |
+  Monday to Friday, 12 to 3 | Choose one | Choose your {foods}: {parts} | Ask about today's {families} |
   All served with rice and peanut sauce | Served with your choice of fries or side salad |
   All sandwiches come with chips and a pickle. | Available until 11:30 am |
   Served with warm bread | Choose any two sides | For guests aged 12 and under |
@@ -89,15 +104,22 @@ notes: >-
   Pick one of the following: | (served with toast and home fries) | Two per order |
   Every burger comes on a toasted sesame bun with lettuce, tomato and onion. | Served all day
 options: >-
+  Add {foods} | Add {proteins} | add {part} | Extra {foods} | Sub {foods} | With {foods} | Single | Double |
+  Choose: {parts} | {count} pcs | Vegan option available | Contains {foods} | Lunch | Dinner |
   Add chicken | Add bacon | add shrimp | Extra cheese | Small | Large | Cup | Bowl | Half | Full |
   with fries | Make it a meal | Substitute sweet potato fries | Add an egg | Regular | Glass | Bottle |
   Serves four | Calories | Choice of two sides | per person
 badges: >-
+  Happy Hour | 50% off | Delicious | Hot & Tasty | Buy 1 get 1 free | Open | Welcome | Follow us | Delivery |
+  Contact us | Thank you | Limited time | Try our {families} | All you can eat | Best in town | Your logo |
   NEW | Best Seller | Chef's choice | Spicy! | Popular | Only | Special offer | Order now | Fresh |
   100% | Est. 1994 | Free delivery | Homemade | Price
 sizes: >-
   (6) | (2 pcs) | (12 oz) | (large) | (for two) | (spicy) | (seasonal) | 8 oz | (vegan) | (pork or tofu) | (house made) | (4 per order)
 small: >-
+  Try our {words} {dishes} today | The best {families} in town | We proudly serve {coined} {drinks} |
+  We source our {foods} and {foods} from {coined} Farm | {families} · {families} · {drinks} |
+  V vegetarian, VG vegan, GF gluten free | Adults need around 2000 kcal a day | Authentic {coined} cuisine |
   Open daily 11am - 10pm | Monday to Friday 7:00-15:00 | 214 Orchard Street, Springfield |
   Tel: (555) 010-4477 | www.example.com | Follow us @example |
   Please tell your server about any allergies. |

@@ -21,6 +21,8 @@ function startEntry(piece) {
 }
 
 function joinEntry(entry, piece, field) {
+  if (field === 'otherName' && piece.lead && piece.role.parent === 'before')
+    return startEntry(piece);
   if (field === 'name') {
     // A name has one price and one number or bullet, and does not resume after its description.
     const names = entry.pieces.filter((each) => each.field === 'name');
@@ -63,11 +65,11 @@ function place(piece) {
 
 /**
  * "Wings (hot or mild)" and "Port 10 year old" read best whole, however their ends are printed.
- * A long bracket is a description.
+ * A long bracket is a description, and so is much text after a dash.
  */
 function settleTail({ pieces }) {
   const at = pieces.findIndex(
-    ({ field, text }, i) => field !== 'name' || (i > 0 && text[0] === '('),
+    ({ field, text }, i) => field !== 'name' || (i > 0 && /^(?:\(|[-–—] )/.test(text)),
   );
   if (at < 0 || pieces[at].field === 'otherName') return;
   const [name, [tail, ...rest]] = [pieces.slice(0, at), pieces.slice(at)];

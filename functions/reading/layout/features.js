@@ -1,10 +1,10 @@
 /** Describes each piece to the role model in numbers that hold for any language, size and colour. */
-import { median } from '../numbers.js';
-import { around, centreOf, heightOf, overlap, widthOf } from './geometry.js';
-import { colourDistance, isPrice } from './neighbours.js';
+import { mean, median } from '../numbers.js';
+import { around, centreOf, heightOf, middleOf, overlap, widthOf } from './geometry.js';
+import { colourDistance, isPrice, isPriced, lineOf } from './neighbours.js';
 import { matrix } from './network.js';
 import { count, lengthOf } from './scripts.js';
-import { ADD_ON, NOTE_START } from './words.js';
+import { ADD_ON, CHOICE, HOUSE_DETAILS, NOTE_START, SIZE, UNFINISHED } from './words.js';
 
 const MEASURES = ['size', 'height', 'stroke', 'pitch'];
 const SIDES = ['above', 'below', 'before', 'after'];
@@ -46,14 +46,22 @@ function wording({ text, lead, style, row, words }) {
     /\d/.test(lead),
     /^\D+$/.test(lead),
     /[,、&+/-]$/.test(text),
-    /[.。!]$/.test(text),
+    /[.。]$/.test(text),
+    /[!?]$/.test(text),
     /:$/.test(text),
     Math.sign(count(text, /\(/g) - count(text, /\)/g)),
-    squash(count(text, /[,、،;+]/g)),
+    squash(count(text, /[,、،;]/g)),
+    text.includes('+'),
+    squash(words.length - 1),
+    Math.log(row.text.length / text.length),
     /\d/.test(text),
     CONTACT.test(row.text),
     ADD_ON.test(text),
     NOTE_START.test(text),
+    CHOICE.test(text),
+    SIZE.test(text),
+    HOUSE_DETAILS.test(text),
+    UNFINISHED.test(text),
     /^[,.;]/.test(text),
     words.filter((word) => word.unsure).length / words.length,
     row.confidence < 0.6,
@@ -86,12 +94,16 @@ function pricing(piece) {
   return [
     prices.length > 0,
     prices.length > 1,
+    isPriced(piece),
+    price?.row === piece.row,
     (rest.at(-1) ?? piece).figures.some(isPrice),
     prices.some(({ kind }) => kind === 'price'),
     price ? closeness(price.left - piece.right) : 0,
     price ? squash((price.bottom - piece.bottom) / height) : 0,
     price ? ratio(Math.log(heightOf(price) / height)) : 0,
-    piece.figures.some(({ kind }) => kind === 'leader'),
+    ...['leader', 'marks', 'energy'].map((sought) =>
+      piece.figures.some(({ kind }) => kind === sought),
+    ),
     piece.priceAbove ? closeness(piece.top - piece.priceAbove.bottom) : 0,
     piece.priceBelow ? closeness(piece.priceBelow.top - piece.bottom) : 0,
     piece.priceBefore ? closeness(piece.left - piece.priceBefore.right) : 0,
@@ -107,6 +119,12 @@ export function languageShift(a, b) {
   return Math.min(best(Object.values(a)), best(Object.values(b))) - shared;
 }
 
+/** Whether two pieces start alike and end alike, as the dishes of one list often do. */
+function shareEnds(a, b) {
+  const length = a.style.family === 'square' ? 1 : 4;
+  return [a.text.startsWith(b.text.slice(0, length)), a.text.endsWith(b.text.slice(-length))];
+}
+
 function contrast(piece, side) {
   const other = piece[side] ?? piece;
   const unit = Math.min(heightOf(piece), heightOf(other));
@@ -116,13 +134,21 @@ function contrast(piece, side) {
         squash((piece.left - other.left) / unit) / 2,
         Math.exp(-Math.abs(piece.row.left - other.row.left) / unit),
         Math.exp(-Math.abs(centreOf(piece.row) - centreOf(other.row)) / unit),
+        squash((piece.row.right - other.row.right) / unit) / 2,
+        [other.above?.row, other.below?.row].includes(piece.row),
       ]
-    : [squash(-overlap(piece, other) / unit) / 2, other.row === piece.row];
+    : [
+        squash(-overlap(piece, other) / unit) / 2,
+        other.row === piece.row,
+        Math.min(1, (2 * Math.abs(middleOf(piece) - middleOf(other))) / unit),
+      ];
   const values = [
     1,
     ...placing,
     ...MEASURES.map((measure) => ratio(piece.style[measure] - other.style[measure])),
     ratio(colourDistance(piece.style.colour, other.style.colour)),
+    piece.style.capitals - other.style.capitals,
+    ...shareEnds(piece, other),
     piece.style.family !== other.style.family,
     languageShift(piece.known.langs, other.known.langs),
   ];
@@ -148,6 +174,14 @@ function wrapping(piece) {
   ];
 }
 
+/** How the step to the next line up or down compares with that of the lines in like type. */
+function rhythm(piece, side) {
+  const stepOf = (each) => each[side] && Math.abs(middleOf(each) - middleOf(each[side]));
+  const [own, steps] = [stepOf(piece), piece.peers.map(stepOf).filter(Boolean)];
+  if (!own || steps.length === 0) return [0, 0];
+  return [Math.min(...steps), median(steps)].map((step) => ratio(Math.log(own / step)));
+}
+
 function standing(pieces) {
   const page = around(pieces);
   const usual = (measure) => median(pieces.map(({ style }) => measure(style)));
@@ -159,7 +193,12 @@ function standing(pieces) {
     share((piece) => piece.figures.some(isPrice)),
     share((piece) => piece.known.dishes + piece.known.foods > 0),
     share((piece) => lengthOf(piece.text) > 26),
+    mean(pieces.map(({ known }) => known.coverage)),
+    mean(pieces.map(({ style }) => style.capitals)),
+    1 / Math.sqrt(pieces.length),
   ];
+  const repeats = new Map();
+  for (const { text } of pieces) repeats.set(text, (repeats.get(text) ?? -1) + 1);
   return (piece) => [
     ...overall,
     ...MEASURES.map((measure, i) => ratio((piece.style[measure] - norms[i]) / 2) * 1.5),
@@ -169,8 +208,17 @@ function standing(pieces) {
     Math.exp((piece.bottom - page.bottom) / heightOf(piece) / 3),
     Math.exp(-Math.abs(centreOf(piece.row) - centreOf(page)) / heightOf(piece) / 2),
     piece.peers.length / 8,
+    Math.min(repeats.get(piece.text), 3) / 2,
   ];
 }
+
+const relationsOf = (piece) => [
+  ...SIDES.map((side) => chain(piece, side, 1)),
+  piece.above ? lineOf(piece.above).slice(-1) : [],
+  lineOf(piece).filter((other) => other !== piece),
+  columnOf(piece),
+  piece.peers,
+];
 
 /**
  * The page as the role model takes it: `features` has a row of numbers for each piece, and
@@ -184,18 +232,18 @@ export function graphOf(pieces, vocabulary) {
       meaning(piece, vocabulary),
       pricing(piece),
       wrapping(piece),
+      rhythm(piece, 'above'),
+      rhythm(piece, 'below'),
       onPage(piece),
       ...SIDES.map((side) => contrast(piece, side)),
     ),
   );
   const table = matrix(pieces.length, features[0].length);
-  features.forEach((values, i) => table.data.set(values.map(Number), i * table.columns));
+  features.forEach((values, i) => table.data.set(values, i * table.columns));
   return {
     features: table,
     links: pieces.map((piece) =>
-      [[piece], ...SIDES.map((side) => chain(piece, side, 1)), columnOf(piece), piece.peers].map(
-        (group) => group.map((other) => indexes.get(other)),
-      ),
+      relationsOf(piece).map((group) => group.map((other) => indexes.get(other))),
     ),
   };
 }

@@ -36,11 +36,36 @@ const KINDS = Object.entries({
   leader: /(?:[.·•_…‥⋯—–-] ?){3,}|[…⋯]|\.\.|(?<=\p{sc=Han}{2})(?<![合选選第唯])一+(?= ?(?:\n|$))/gu,
 });
 
+/** A few letters that touch an amount: before it on a line of its own, or after it at a line's end. */
+const AFFIXED = new RegExp(
+  raw`(?:^(\p{L}{1,3}\.?)|(?<!\p{L})(\p{L}\/\.?)) ?${AMOUNT}$|\d${NO_MEASURE} ?(\p{L}{1,3})\.?$`,
+  'iu',
+);
+/** On this many of a page's lines with a number, and this share of them, they are its currency. */
+const HABIT = { lines: 3, share: 0.2 };
+
+/** The kinds of figure on a page, whose currency may be misread or not among our words. */
+export function kindsAmong(texts) {
+  const numbered = texts.filter((text) => /\d/.test(text));
+  const tally = new Map();
+  for (const text of numbered) {
+    const [, word, sign = word, suffix] = AFFIXED.exec(text.toLowerCase()) ?? [];
+    const pattern = suffix
+      ? raw`(?<!\d)${AMOUNT} ?${anyOf(suffix)}\.?$`
+      : sign && raw`(?<!\p{L})${sign.replace('.', '')}\.? ?${AMOUNT}$`;
+    if (pattern) tally.set(pattern, (tally.get(pattern) ?? 0) + 1);
+  }
+  const own = [...tally]
+    .filter(([, lines]) => lines >= Math.max(HABIT.lines, HABIT.share * numbered.length))
+    .map(([pattern]) => ['price', new RegExp(pattern, 'giu')]);
+  return KINDS.flatMap((entry) => (entry[0] === 'price' ? [...own, entry] : [entry]));
+}
+
 /** The figures in a text, as `{kind, start, end, text}` in reading order. */
-export function figuresIn(text) {
+export function figuresIn(text, kinds = KINDS) {
   const figures = [];
   let rest = text;
-  for (const [kind, pattern] of KINDS) {
+  for (const [kind, pattern] of kinds) {
     rest = rest.replace(pattern, (found, start) => {
       figures.push({ kind, start, end: start + found.length, text: found });
       return '\n'.repeat(found.length);

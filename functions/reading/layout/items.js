@@ -11,10 +11,13 @@ import { namesFood } from './survey.js';
 /** Odds above this are too high to pass over in silence. */
 const DOUBT = 0.2;
 const LOOSE_ENDS = /^[^\p{L}\p{N}("'«“]+|[^\p{L}\p{M}\p{N})"'»”!%°]+$/gu;
+/** The asterisk after a name is often read as a quotation mark. */
+const LONE_QUOTE = /^([^"]*[^"\d])"$/;
 
 function tidy(text) {
   const bare = text
     .replace(/\s+/g, ' ')
+    .replace(LONE_QUOTE, '$1')
     .replace(LOOSE_ENDS, '')
     .replace(/^\(([^()]*)\)?$/, '$1');
   const unclosed = count(bare, /\(/g) - count(bare, /\)/g);
@@ -28,12 +31,14 @@ export function textOf(pieces, field, { marks, vocabulary }) {
   own.forEach((piece, i) => {
     const { row } = piece;
     const goesOn = own[i + 1]?.row === row;
+    const completesDish = ({ text }) =>
+      field === 'name' && vocabulary.assess(`${piece.text} ${text}`).dishes > piece.known.dishes;
     const isWord = (figure) =>
       figure.row === row &&
       !marks.isMark(figure) &&
       (figure.kind === 'marks'
         ? /[(\p{L}]/u.test(figure.text)
-        : figure.kind === 'number' && goesOn);
+        : figure.kind === 'number' && (goesOn || completesDish(figure)));
     const parts = [piece, ...piece.figures.filter(isWord)].sort((a, b) => a.start - b.start);
     const text = parts
       .map(
@@ -67,6 +72,15 @@ function mayGoOn({ below, entry }) {
   return !isAccountedFor && namesFood(below) && below.oddsOf('description') > DOUBT;
 }
 
+/** "The Tiger", under a heading that could not be read, may be a burger or a salad. */
+function lacksItsHeading(pieces, section) {
+  const heading = inField(section.pieces, 'heading');
+  return (
+    heading.some((piece) => piece.known.coverage < 1 && isDoubtful(piece)) &&
+    ![...heading, ...inField(pieces, 'name')].some(({ known }) => known.dishes > 0 || known.drink)
+  );
+}
+
 export function itemOf({ pieces, section }, context) {
   const figures = pieces.flatMap((piece) => piece.figures);
   const { printed, claims, unexplained } = context.marks.read(pieces);
@@ -82,9 +96,15 @@ export function itemOf({ pieces, section }, context) {
     claims,
     printedKcal: energy ? kcalOf(energy.text) : null,
     unreadMarks: unexplained,
-    partial: unexplained || pieces.some((piece) => isDoubtful(piece) || mayGoOn(piece)),
+    partial:
+      unexplained ||
+      lacksItsHeading(pieces, section) ||
+      pieces.some((piece) => isDoubtful(piece) || mayGoOn(piece)),
     region: regionOf(
-      [...pieces, ...figures.filter(context.marks.isMark)].flatMap(({ words }) => words),
+      [...pieces, ...figures.filter(context.marks.isMark)].flatMap(({ words }) => [
+        words[0],
+        words.at(-1),
+      ]),
     ),
   };
 }

@@ -1,9 +1,9 @@
 /** Makes the list of items, where one entry is not simply one dish. */
 import { asField, inField } from './entries.js';
 import { itemOf, textOf } from './items.js';
-import { isCloseUnder } from './neighbours.js';
+import { isCloseUnder, isPriced } from './neighbours.js';
 import { headingAsEntry, withoutOptions } from './options.js';
-import { IDEOGRAPHS, lengthOf } from './scripts.js';
+import { IDEOGRAPHS, count, lengthOf } from './scripts.js';
 import { withoutStrays } from './strays.js';
 import { namesFood } from './survey.js';
 import { VARIANT, WORDS, anyOf, wordIn } from './words.js';
@@ -66,6 +66,24 @@ function isParagraph({ pieces, section }, line) {
   return listsDrinks || line.some(({ text }) => text.startsWith(','));
 }
 
+/** Joins the lines of a run-in list that were taken for several dishes, each with many commas. */
+function withParagraphsWhole(entries) {
+  const isListing = ({ text }) => count(text, /,/g) >= 3;
+  return entries.filter((entry) => {
+    const { first, pieces, section } = entry;
+    const over =
+      first.before?.row === first.row ? first.before : isCloseUnder(first) && first.above;
+    const runsOn =
+      over &&
+      over.entry?.section === section &&
+      section.pieces[0]?.known.drink &&
+      [over.row, first.row].every(isListing) &&
+      ![...over.entry.pieces, ...pieces].some(isPriced);
+    if (runsOn) for (const piece of pieces) (piece.entry = over.entry).pieces.push(piece);
+    return !runsOn;
+  });
+}
+
 function itemsOfEntry(entry, context) {
   const line = entry.pieces.filter(({ row }) => row === entry.pieces[0].row);
   const listed = isParagraph(entry, line) ? runInItems(entry.section, entry.pieces, context) : [];
@@ -118,7 +136,9 @@ function withoutRepeats(items) {
 /** `reading` is what the page as a whole tells us: `{marks, sourceLang, vocabulary}`. */
 export function listItems({ entries, empty }, pieces, reading) {
   const context = { ...reading, warning: pageWarning(pieces, reading.vocabulary) };
-  const dishes = withoutOptions(withoutStrays(entries).filter((entry) => !isAddOn(entry, context)));
+  const dishes = withoutOptions(
+    withoutStrays(withParagraphsWhole(entries)).filter((entry) => !isAddOn(entry, context)),
+  );
   const items = dishes.flatMap((entry) => itemsOfEntry(entry, context));
   return withoutRepeats([
     ...withBaseDishes(withoutRunningNumbers(items)),

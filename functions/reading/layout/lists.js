@@ -2,19 +2,13 @@
 import { median } from '../numbers.js';
 import { columnOf } from './features.js';
 import { heightOf, middleOf, widthOf } from './geometry.js';
-import { inSameType, isBolder, isPrice, isPriced, lineOf, opensLine } from './neighbours.js';
-import { DESCRIBES, HEADING, NAME, NAME_WRAPS, has, namesFood } from './survey.js';
+import { inSameType, isPrice, isPriced, lineOf, opensLine } from './neighbours.js';
+import { DESCRIBES, NAME, NAME_WRAPS, has, namesFood } from './survey.js';
 import { ADD_ON, NOTE_START } from './words.js';
 
 const stepTo = (piece) => middleOf(piece) - middleOf(piece.above);
 const isAside = ({ text }) => ADD_ON.test(text) || NOTE_START.test(text);
 const inPricedLine = (piece) => lineOf(piece).some(isPriced);
-const nextName = (piece) =>
-  columnOf(piece).find((other) => other.top > piece.top && has(other, NAME));
-
-function setLine(piece, role) {
-  for (const each of lineOf(piece)) each.role = role;
-}
 
 /** In an evenly spaced list, a line goes on from the last only by its grammar or for want of room. */
 function standsInList(piece) {
@@ -31,58 +25,6 @@ function standsInList(piece) {
   return !price || hadRoom || price.left - above.row.right > widthOf(piece) + heightOf(piece);
 }
 
-/** No name takes four lines, each of which is a whole food. */
-function wrapsTooOften(piece) {
-  const isWhole = (each) =>
-    each &&
-    has(each, NAME_WRAPS) &&
-    namesFood(each) &&
-    each.known.connectors === 0 &&
-    !isPriced(each);
-  const run = (side) => (isWhole(piece[side]) ? 1 + Boolean(isWhole(piece[side][side])) : 0);
-  return isWhole(piece) && run('above') + run('below') >= 2;
-}
-
-/** A line without a price, in heavier type than the priced dishes under it, is their heading. */
-function isSubheading(piece) {
-  const { below } = piece;
-  const hasPrice = (other) =>
-    inPricedLine(other) || other.left - other.priceBefore?.right < 2 * heightOf(other);
-  if (!has(piece, NAME) || !opensLine(piece) || hasPrice(piece)) return false;
-  if (below?.role.field !== 'name') return false;
-  if (lineOf(piece).some(({ role }) => role.field === 'description')) return false;
-  const next = nextName(below);
-  return (
-    next &&
-    inSameType(below, next) &&
-    [below, next].every((dish) => hasPrice(dish) && isBolder(piece, dish))
-  );
-}
-
-/** A section word over a list is its heading, even in the type of the dishes. */
-const headsList = (piece) =>
-  has(piece, NAME) &&
-  piece.known.heading &&
-  piece.oddsOf('heading') > 0.03 &&
-  piece.figures.length === 0 &&
-  piece.after?.row !== piece.row &&
-  piece.below &&
-  has(piece.below, NAME);
-
-/** A priced line that looks just like the priced line over it is the next dish. */
-function repeatsPattern(piece) {
-  const { above, role, text, oddsOf } = piece;
-  if (!above || ['name', 'heading'].includes(role.field) || oddsOf('name') < 0.05) return false;
-  return (
-    [piece, above].every((each) => opensLine(each) && isPriced(each)) &&
-    inSameType(piece, above) &&
-    Math.abs(piece.left - above.left) < heightOf(piece) &&
-    columnOf(piece).some((other) => has(other, NAME) && inSameType(piece, other)) &&
-    /^\p{L}/u.test(text) &&
-    !isAside(piece)
-  );
-}
-
 /** The second dish of "rice 4, fries 5", or of an order slip's "□ rice □ fries". */
 function followsInLine(piece) {
   const { before, text, known } = piece;
@@ -94,34 +36,6 @@ function followsInLine(piece) {
     isPriced(piece) &&
     !ADD_ON.test(text) &&
     known.coverage > 0.5
-  );
-}
-
-/** "Tofu 12, chicken 13, shrimp 15" over dishes without prices says what they can be made with. */
-function pricesFillings(piece) {
-  const fillings = lineOf(piece).filter(isPriced);
-  return (
-    fillings.length > 1 &&
-    fillings.every(({ known }) => known.foods > 0 && known.dishes === 0 && !known.drink)
-  );
-}
-
-function isFillingList(piece) {
-  if (!has(piece, NAME) || !opensLine(piece) || !pricesFillings(piece)) return false;
-  const dishes = columnOf(piece).filter((other) => has(other, NAME) && !pricesFillings(other));
-  return dishes.length > 0 && !dishes.some(inPricedLine);
-}
-
-/** A bold foreign name over a description in the menu's own script translates nothing. */
-function isForeignName(piece) {
-  const { above, below, role, style } = piece;
-  return (
-    role.field === 'otherName' &&
-    role.parent === 'above' &&
-    ['description', 'heading'].includes(above?.role.field) &&
-    below?.oddsOf('description') > 0.3 &&
-    below.style.family !== style.family &&
-    isBolder(piece, below)
   );
 }
 
@@ -152,17 +66,7 @@ function roleByType(piece) {
 }
 
 export function correctLists(pieces) {
-  for (const piece of pieces.filter(headsList)) piece.role = HEADING;
-  for (const piece of pieces.filter(wrapsTooOften)) piece.role = NAME;
   for (const piece of pieces.filter(standsInList)) piece.role = NAME;
-  for (const piece of pieces) {
-    if (repeatsPattern(piece) || followsInLine(piece)) piece.role = NAME;
-    if (isForeignName(piece)) [piece.role, piece.below.role] = [NAME, DESCRIBES];
-  }
+  for (const piece of pieces) if (followsInLine(piece)) piece.role = NAME;
   pieces.map(roleByType).forEach((role, i) => (pieces[i].role = role));
-  for (const piece of pieces.filter(isFillingList)) setLine(piece, DESCRIBES);
-  for (const piece of pieces.filter(isSubheading)) {
-    setLine(piece, { ...HEADING, nested: true });
-    piece.below.role = NAME;
-  }
 }

@@ -1,7 +1,7 @@
 /** Links each piece to the pieces around it, to those set in its type, and to its figures. */
 import { least, mean } from '../numbers.js';
 import { centreOf, heightOf, levelness, middleOf, nearby, overlap, widthOf } from './geometry.js';
-import { count, familyOf, letterCount } from './scripts.js';
+import { SQUARES, count, familyOf, letterCount } from './scripts.js';
 
 /** How far to look, in heights of the piece: along a row, and up or down. */
 const ALONG = 60;
@@ -9,6 +9,9 @@ const ACROSS = 14;
 /** A piece's peers are the most alike among the pieces this close to it in reading order. */
 const PEER_WINDOW = 40;
 const PEERS = 8;
+
+/** "XO酱" is a Chinese name, though it starts in Latin letters. */
+const HAS_SQUARE = new RegExp(`^.{0,6}[${SQUARES}]`, 'u');
 
 export const colourDistance = (a, b) =>
   Math.sqrt((a[0] - b[0]) ** 2 + (a[1] - b[1]) ** 2 + (a[2] - b[2]) ** 2) / 255;
@@ -25,7 +28,7 @@ function styleOf(piece) {
     capitals: count(text, /\p{Lu}/gu) / letterCount(text),
     initials: count(text, /(?<![\p{L}'])\p{Lu}/gu) / (count(text, /(?<![\p{L}'])\p{L}/gu) || 1),
     colour: [0, 1, 2].map((channel) => mean(piece.words.map((word) => word.colour[channel]))),
-    family: familyOf(text),
+    family: HAS_SQUARE.test(text) ? 'square' : familyOf(text),
   };
 }
 
@@ -106,8 +109,6 @@ export const inSameType = (a, b) =>
   inLikeType(a, b) &&
   Math.abs(a.style.stroke - b.style.stroke) < 0.2 &&
   Math.abs(a.style.capitals - b.style.capitals) < 0.3;
-
-export const isBolder = (a, b) => a.style.stroke - b.style.stroke > Math.log(1.3);
 
 export const opensLine = ({ before, row }) => before?.row !== row;
 

@@ -1,10 +1,13 @@
 /**
  * A small graph network. Each piece gets a state from its own features; in every round it then
- * hears the mean state of each of its relations; the last state gives the odds of its roles.
+ * hears the first part of its relations' states; the last state gives the odds of its roles.
  *
  * A matrix is `{rows, columns, data}`. A layer is `{weights, bias}`, with a row of weights for each
  * output.
  */
+
+/** The model's file holds whole numbers of this unit. */
+export const WEIGHT_UNIT = 1 / 200;
 
 export const matrix = (rows, columns, data = new Float32Array(rows * columns)) => ({
   rows,
@@ -12,94 +15,122 @@ export const matrix = (rows, columns, data = new Float32Array(rows * columns)) =
   data,
 });
 
-export const rowOf = ({ columns, data }, row) => data.subarray(row * columns, (row + 1) * columns);
+const rowOf = ({ columns, data }, row) => data.subarray(row * columns, (row + 1) * columns);
 
 /**
- * Every row of `a` times every row of `b`. Taking two by four at once halves the reads; at an
- * edge the last row is simply worked out again.
+ * Every row of `a` times every row of `b`. About half of `a` is zeros, which are passed over.
+ * Taking four rows of `b` at once saves reads; at the edge the last is simply worked out again.
  */
-export function multiply(a, b) {
+function multiply(a, b) {
   const product = matrix(a.rows, b.rows);
   const [x, y, out, length] = [a.data, b.data, product.data, a.columns];
-  for (let i0 = 0; i0 < a.rows; i0 += 2) {
-    const i1 = Math.min(i0 + 1, a.rows - 1);
+  const [places, values] = [new Int32Array(length), new Float64Array(length)];
+  for (let i = 0; i < a.rows; i++) {
+    let filled = 0;
+    for (let k = 0; k < length; k++) {
+      places[filled] = k;
+      values[filled] = x[i * length + k];
+      filled += +(values[filled] !== 0);
+    }
     for (let j0 = 0; j0 < b.rows; j0 += 4) {
       const j1 = Math.min(j0 + 1, b.rows - 1);
       const j2 = Math.min(j0 + 2, b.rows - 1);
       const j3 = Math.min(j0 + 3, b.rows - 1);
-      const [x0, x1] = [i0 * length, i1 * length];
-      const [y0, y1, y2, y3] = [j0 * length, j1 * length, j2 * length, j3 * length];
-      let [s0, s1, s2, s3, t0, t1, t2, t3] = [0, 0, 0, 0, 0, 0, 0, 0];
-      for (let k = 0; k < length; k++) {
-        const u = x[x0 + k];
-        const v = x[x1 + k];
-        s0 += u * y[y0 + k];
-        t0 += v * y[y0 + k];
-        s1 += u * y[y1 + k];
-        t1 += v * y[y1 + k];
-        s2 += u * y[y2 + k];
-        t2 += v * y[y2 + k];
-        s3 += u * y[y3 + k];
-        t3 += v * y[y3 + k];
+      const y0 = j0 * length;
+      const y1 = j1 * length;
+      const y2 = j2 * length;
+      const y3 = j3 * length;
+      let s0 = 0;
+      let s1 = 0;
+      let s2 = 0;
+      let s3 = 0;
+      for (let n = 0; n < filled; n++) {
+        const k = places[n];
+        const value = values[n];
+        s0 += value * y[y0 + k];
+        s1 += value * y[y1 + k];
+        s2 += value * y[y2 + k];
+        s3 += value * y[y3 + k];
       }
-      out[i0 * b.rows + j0] = s0;
-      out[i0 * b.rows + j1] = s1;
-      out[i0 * b.rows + j2] = s2;
-      out[i0 * b.rows + j3] = s3;
-      out[i1 * b.rows + j0] = t0;
-      out[i1 * b.rows + j1] = t1;
-      out[i1 * b.rows + j2] = t2;
-      out[i1 * b.rows + j3] = t3;
+      out[i * b.rows + j0] = s0;
+      out[i * b.rows + j1] = s1;
+      out[i * b.rows + j2] = s2;
+      out[i * b.rows + j3] = s3;
     }
   }
   return product;
 }
 
-function apply({ weights, bias }, input, floor) {
-  const output = multiply(input, weights);
+function addTo(sums, values) {
+  for (let i = 0; i < sums.length; i++) sums[i] += values[i];
+}
+
+function activate(output, bias, floor) {
   const { data, columns } = output;
-  for (let i = 0; i < data.length; i++) data[i] = Math.max(floor, data[i] + bias[i % columns]);
+  for (let row = 0; row < data.length; row += columns) {
+    for (let j = 0; j < columns; j++) data[row + j] = Math.max(floor, data[row + j] + bias[j]);
+  }
   return output;
 }
 
-/** Calls `link(slot, member, share)` with where a relation's mean lies and where a member's state does. */
-export function eachLink(links, width, link) {
-  let slot = 0;
-  for (const relations of links) {
-    for (const members of relations) {
-      for (const member of members) link(slot, member * width, 1 / members.length);
-      slot += width;
-    }
-  }
+function* apply({ weights, bias }, input, floor) {
+  return activate(yield [input, weights], bias, floor);
 }
 
-function gather({ rows, columns, data }, links) {
-  const heard = matrix(rows, columns * links[0].length);
+/**
+ * A round's input holds, for each piece, its own state and the mean of what each relation tells.
+ * Calls `link(slot, source, length, share)` for each stretch of the states that goes into it.
+ */
+export function eachLink(links, { rows: width, columns }, link) {
+  const told = (columns - width) / links[0].length;
+  links.forEach((relations, piece) => {
+    link(piece * columns, piece * width, width, 1);
+    let slot = piece * columns + width;
+    for (const members of relations) {
+      for (const member of members) link(slot, member * width, told, 1 / members.length);
+      slot += told;
+    }
+  });
+}
+
+function gather({ rows, data }, links, weights) {
+  const heard = matrix(rows, weights.columns);
   const means = heard.data;
-  eachLink(links, columns, (slot, member, share) => {
-    for (let j = 0; j < columns; j++) means[slot + j] += share * data[member + j];
+  eachLink(links, weights, (slot, source, length, share) => {
+    for (let j = 0; j < length; j++) means[slot + j] += share * data[source + j];
   });
   return heard;
 }
 
 function softmax(scores) {
-  const top = Math.max(...scores);
-  const powers = Array.from(scores, (score) => Math.exp(score - top));
+  const top = scores.reduce((a, b) => Math.max(a, b));
+  const powers = scores.map((score) => Math.exp(score - top));
   const total = powers.reduce((a, b) => a + b);
   return powers.map((power) => power / total);
 }
 
-/** Returns each piece's `odds`, and for training the `input` and `output` of every layer. */
-export function runNetwork(layers, { features, links }) {
-  const steps = [{ input: features, output: apply(layers[0], features, 0) }];
+/**
+ * Yields each pair of matrices that it needs multiplied, since training has a faster way to do so.
+ * Returns each piece's `odds`, and the `input` and `output` of every layer.
+ */
+export function* passThrough(layers, { features, links }) {
+  const steps = [{ input: features, output: yield* apply(layers[0], features, 0) }];
   const states = matrix(features.rows, layers[0].bias.length, steps[0].output.data.slice());
   for (const layer of layers.slice(1, -1)) {
-    const input = gather(states, links);
-    const output = apply(layer, input, 0);
-    for (let i = 0; i < states.data.length; i++) states.data[i] += output.data[i];
+    const input = gather(states, links, layer.weights);
+    const output = yield* apply(layer, input, 0);
+    addTo(states.data, output.data);
     steps.push({ input, output });
   }
-  const scores = apply(layers.at(-1), states, -Infinity);
+  const scores = yield* apply(layers.at(-1), states, -Infinity);
   steps.push({ input: states, output: scores });
   return { steps, odds: links.map((_, piece) => softmax(rowOf(scores, piece))) };
+}
+
+/** The odds of each role, for each piece. */
+export function runNetwork(layers, graph) {
+  const pass = passThrough(layers, graph);
+  let step = pass.next();
+  while (!step.done) step = pass.next(multiply(...step.value));
+  return step.value.odds;
 }

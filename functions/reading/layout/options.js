@@ -1,10 +1,11 @@
 /** Lines that are printed like dishes, but only say how a dish can be had. */
 import { asField, inField, nameOf } from './entries.js';
 import { isOnSale, isPriced } from './neighbours.js';
-import { namesFood } from './survey.js';
-import { CHOICE, SIZE } from './words.js';
+import { TITLE, namesFood } from './survey.js';
+import { CHOICE, NOTE_START, SIZE } from './words.js';
 
-const SENTENCE = /^(?:\S+ ){4,}\S+[!?]$/;
+const isSentence = (text) =>
+  text.split(' ').length > 4 && (/[!?]$/.test(text) || NOTE_START.test(text));
 
 /** A heading is a dish when only options, a price or a description follow it. */
 export function headingAsEntry(section, options = []) {
@@ -20,7 +21,7 @@ export function headingAsEntry(section, options = []) {
     : !isCourse &&
       ((isDescribed && hasPrice) ||
         options.filter(({ pieces }) => pieces.some(isPriced)).length > 1);
-  if (!isDish) return [];
+  if (!isDish || heading[0]?.role === TITLE) return [];
   return [
     {
       section: parent,
@@ -44,7 +45,7 @@ const isRemark = (entry) =>
   !entry.pieces.some(isOnSale) &&
   (isChoice(entry)
     ? entry.first.known.dishes === 0
-    : SENTENCE.test(nameOf(entry)) && inField(entry.pieces, 'description').length === 0);
+    : isSentence(nameOf(entry)) && inField(entry.pieces, 'description').length === 0);
 
 /** The marks on a size's line are those of the dish over it. */
 function passMarksUp(entries, sizes) {

@@ -3,21 +3,27 @@
  * role model decides later which cuts were real, and the others are joined again.
  */
 import { least, mean, median, sum } from '../numbers.js';
-import { figuresIn } from './figures.js';
-import { heightOf } from './geometry.js';
-import { IDEOGRAPHS, SQUARES, familyOf, lengthOf, letterCount } from './scripts.js';
+import { figuresIn, kindsAmong } from './figures.js';
+import { heightOf, nearby } from './geometry.js';
+import { colourDistance } from './neighbours.js';
+import { IDEOGRAPHS, SQUARES, familyOf, letterCount } from './scripts.js';
 
 /** A gap is no ordinary space at this many heights, and this many of the page's usual spaces. */
 const WIDE_GAP = { heights: 0.9, spaces: 1.8 };
+/** A gap of this many usual spaces is a gutter, if the lines around it start where it ends. */
+const GUTTER = 1.25;
 /** Strokes this many times thicker are another type. */
 const BOLDER = 1.18;
+/** Inks this far apart are two colours, and not one in uneven light. */
+const OTHER_INK = 0.2;
 
 const ONE_SQUARE = new RegExp(`^[${SQUARES}]$`, 'u');
+const HAS_WORD = new RegExp(String.raw`\p{L}\P{L}*\p{L}|(?=\p{L})[${SQUARES}]`, 'u');
 const IDEOGRAPH_PAIR = new RegExp(`[${IDEOGRAPHS}]{2}`, 'u');
 const LEAD =
-  /^[^\p{L}\d(\p{Sc}+]*(?:(?:No\.? ?|#)?[A-Z]{0,2}\d{1,3}[a-z]? ?(?:[.):、]|[-–](?= |\p{L}{5}))(?!\d|\.)|#\d+|[A-Z]{1,2}-?\d{1,3} |[A-Z][.)] )? ?(?=.*\p{L})/u;
+  /^[^\p{L}\d(\p{Sc}+]*(?:(?:No\.? ?|#)?[A-Z]{0,2}\d{1,3}[a-z]? ?(?:[.):、]|,(?= \p{Lu})|[-–](?= |\p{L}{5}))(?!\d|\.)|#\d+|[A-Z]{1,2}-?\d{1,3} |[A-Z][.)] |0 )? ?(?=.*\p{L})/u;
 const PUNCTUATION_CUT = new RegExp(
-  String.raw`(?=\()|(?<=\)|:(?!\d))|(?= [-–—~|•·/□] ?|[-–—] |[–—|])|(?<=[${IDEOGRAPHS}]{2}) (?=[${IDEOGRAPHS}]{2})`,
+  String.raw`(?=\()|(?<=\)|:(?!\d))|(?= [-–—~|•·/□] ?|[-–—] |[–—|□])|(?<=[${IDEOGRAPHS}]{2}) (?=[${IDEOGRAPHS}]{2})`,
   'gu',
 );
 /** A few Latin letters inside an ideographic name, as in "XO酱", are no translation. */
@@ -68,7 +74,7 @@ function spell(row, wideGap) {
 function weightCut({ places, text }, start, end) {
   const weights = places
     .slice(start, end)
-    .map((place, i) => (place && letterCount(text[start + i]) ? place.word.weight : 0));
+    .map((place, i) => (place && familyOf(text[start + i]) ? place.word.weight : 0));
   const [total, letters] = [sum(weights), weights.filter(Boolean).length];
   const spaces = [];
   for (let i = 0, weight = 0, n = 0; i < weights.length; i++) {
@@ -82,6 +88,20 @@ function weightCut({ places, text }, start, end) {
   return least(spaces, (space) => -space.contrast)?.at ?? start;
 }
 
+/** Marks each word that opens a column, in a line that the detector ran across a narrow gutter. */
+function markColumnStarts(rows, usualSpace) {
+  const near = nearby(rows);
+  for (const row of rows) {
+    const height = heightOf(row);
+    gapsIn(row.words).forEach((gap, i) => {
+      if (!(gap > GUTTER * usualSpace * height)) return;
+      const word = row.words[i + 1];
+      const startsThere = ({ words }) => Math.abs(words[0]?.left - word.left) < 0.3 * height;
+      word.opensColumn = near(row, { up: 4, down: 4 }).filter(startsThere).length > 1;
+    });
+  }
+}
+
 function cutsIn(row, start, end) {
   const text = row.text.slice(start, end);
   const cuts = [PUNCTUATION_CUT, CASE_CUT].flatMap((pattern) =>
@@ -92,7 +112,12 @@ function cutsIn(row, start, end) {
     const place = row.places[at];
     if (!place) continue;
     const own = familyOf(row.text[at]) ?? family;
-    const apart = previous && !row.places[at - 1] && place.left - previous.right > row.wideGap;
+    const apart =
+      previous &&
+      !row.places[at - 1] &&
+      (place.left - previous.right > row.wideGap ||
+        place.word.opensColumn ||
+        colourDistance(place.word.colour, previous.word.colour) > OTHER_INK);
     const shifts = family && own !== family && row.text[at - 1] !== '(';
     if (apart || (shifts && !LOAN_WORD.test(row.text.slice(Math.max(0, at - 7), at + 7))))
       cuts.push(at);
@@ -121,7 +146,7 @@ function slice(row, start, end) {
 
 /** Cuts a stretch of words. A scrap with no word in it stays with its neighbour. */
 function piecesIn(row, start, end) {
-  const says = (from, to) => lengthOf(row.text.slice(from, to).replace(/\P{L}/gu, '')) > 1;
+  const says = (from, to) => HAS_WORD.test(row.text.slice(from, to));
   if (!says(start, end)) return [];
   const bounds = [start];
   for (const cut of cutsIn(row, start, end)) {
@@ -130,9 +155,9 @@ function piecesIn(row, start, end) {
   return bounds.map((from, i) => slice(row, from, bounds[i + 1] ?? end));
 }
 
-function cutRow(row) {
+function cutRow(row, kinds) {
   const lead = row.text.match(LEAD)?.[0] ?? '';
-  const found = figuresIn(' '.repeat(lead.length) + row.text.slice(lead.length));
+  const found = figuresIn(' '.repeat(lead.length) + row.text.slice(lead.length), kinds);
   // A number that opens a line counts something, be it the eggs or the dishes.
   const opens = ({ kind, start, end }) =>
     kind === 'number' &&
@@ -158,7 +183,9 @@ export function cutRows(rows) {
     .filter(({ words }) => words.every(({ text }) => familyOf(text) !== 'square'))
     .flatMap((row) => gapsIn(row.words).map((gap) => gap / heightOf(row)));
   const wideGap = Math.max(WIDE_GAP.heights, WIDE_GAP.spaces * (median(spaces) ?? 0));
-  const cut = rows.map((row) => cutRow(spell(row, wideGap)));
+  markColumnStarts(rows, median(spaces));
+  const kinds = kindsAmong(rows.map((row) => spell(row, wideGap).text));
+  const cut = rows.map((row) => cutRow(row, kinds));
   return {
     pieces: cut.flatMap(({ pieces }) => pieces).sort((a, b) => a.top - b.top || a.start - b.start),
     figures: cut.flatMap(({ figures }) => figures),

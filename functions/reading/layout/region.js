@@ -1,5 +1,8 @@
 /** Where a dish is on the photo, so that a person can check our reading against it. */
 
+/** No line that keeps this share of the photo from its edges is cut off. */
+const RIM = 0.05;
+
 const clamp = (value) => Math.round(Math.max(0, Math.min(1, value)) * 1e4) / 1e4;
 
 /** The corners of a word, with `spare` line heights at each end. */
@@ -19,6 +22,7 @@ function turnOf({ quad: [[x0, y0], [x1, y1]], vertical }) {
 
 /** Whether the photo's edge runs through a word or right by it, so that more may lie beyond. */
 export function isCutOff(word) {
+  if (word.line.quad.flat().every((value) => value > RIM && value < 1 - RIM)) return false;
   const [a, b, c, d] = cornersOf(word, 0.25).map((corner) =>
     corner.some((value) => value < 0 || value > 1),
   );

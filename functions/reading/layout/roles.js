@@ -2,20 +2,22 @@ import { readFileSync } from 'node:fs';
 import { least } from '../numbers.js';
 import { correctRoles } from './corrections.js';
 import { graphOf } from './features.js';
-import { matrix, runNetwork } from './network.js';
+import { WEIGHT_UNIT, matrix, runNetwork } from './network.js';
 import { ROLES } from './survey.js';
+
+const valuesOf = (units) => new Float64Array(units).map((count) => count * WEIGHT_UNIT);
 
 const LAYERS = JSON.parse(readFileSync(new URL('model.json', import.meta.url), 'utf8')).map(
   ({ weights, bias }) => ({
-    weights: matrix(bias.length, weights.length / bias.length, Float32Array.from(weights)),
-    bias: Float32Array.from(bias),
+    weights: matrix(bias.length, weights.length / bias.length, valuesOf(weights)),
+    bias: valuesOf(bias),
   }),
 );
 
 /** Gives each piece its likeliest `role`, and `oddsOf(field)`: how likely it is to be that field. */
 export function assignRoles(pieces, vocabulary) {
   if (pieces.length === 0) return;
-  runNetwork(LAYERS, graphOf(pieces, vocabulary)).odds.forEach((odds, i) => {
+  runNetwork(LAYERS, graphOf(pieces, vocabulary)).forEach((odds, i) => {
     const piece = pieces[i];
     piece.role = ROLES[least(odds.keys(), (role) => -odds[role])];
     piece.oddsOf = (field) =>

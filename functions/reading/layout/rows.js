@@ -69,6 +69,23 @@ function cellsOf(line) {
   });
 }
 
+/** Short prices close under one another get read as one vertical line: "元元元元", "9e9e9e". */
+const isPriceColumn = ({ vertical, text }) =>
+  vertical &&
+  /^(?:[\d.,\s]{3,}|(?:\P{L}*(\p{L}))(?:\P{L}*\1){2,}\P{L}*|(?:.?\s?\d.?){4,})$/u.test(text);
+
+/** The amounts are lost, but we only need to know that each line beside the column has a price. */
+function pricesIn(column, rows) {
+  const box = upright(column);
+  const before = rows.filter((row) => row.right < box.right && levelness(row, box) > 0.5);
+  const words = [{ ...box.words[0], text: '¤0', left: box.left, right: box.right }];
+  return before
+    .filter(
+      (row) => !before.some((other) => other.right > row.right && levelness(row, other) > 0.3),
+    )
+    .map(({ top, bottom }) => ({ ...box, top, bottom, words }));
+}
+
 /** Whether two rows are parts of a name such as "米   饭", whose characters are found one by one. */
 function areSpaced(row, next) {
   if (!ENDS_IN_NAME.test(textOf(row)) || !STARTS_IN_NAME.test(next.words[0].text)) return false;
@@ -76,6 +93,15 @@ function areSpaced(row, next) {
   const single = [row.words.at(-1), next.words[0]].filter(({ text }) => ONE_SQUARE.test(text));
   return alike && next.left - row.right < [0, 1.5, WIDEST_SPACING][single.length] * heightOf(row);
 }
+
+/** The detector may break a line of large print at an ordinary space. */
+const areOneLine = (row, next) =>
+  Math.abs(next.left - row.right) < 0.5 * heightOf(row) &&
+  levelness(row, next) > 0.8 &&
+  Math.abs(Math.log(next.size / row.size)) < 0.12 &&
+  [row, next].every((each) => letterCount(textOf(each)) > 1 && each.confidence >= CLEARLY_READ);
+
+const goTogether = (row, next) => areOneLine(row, next) || areSpaced(row, next);
 
 /** A column of thin kana is often found in fragments. */
 const areTouching = (row, next) => next.left - row.right < 0.8 * heightOf(row);
@@ -113,29 +139,41 @@ function cohesion(text, vocabulary) {
   return Math.round(coverage * letterCount(text)) - dishes - foods - modifiers - connectors;
 }
 
-export function rowsOf(page, vocabulary) {
+function rowsOfText(page, vocabulary) {
   const across = page.lines.filter((line) => !line.vertical);
   const down = page.lines.filter((line) => line.vertical && familyOf(line.text) === 'square');
   const backwards = across.filter((line) => familyOf(line.text) === 'rightToLeft');
   if (lettersIn(backwards) > lettersIn(across) / 2)
-    return across.map((line) => mirrored(line, page));
+    return joinRows(
+      across.map((line) => mirrored(line, page)),
+      areOneLine,
+    );
 
-  const rows = joinRows(across.map(upright), areSpaced);
+  const rows = joinRows(across.map(upright), goTogether);
   if (down.length === 0) return rows;
 
   // In a table of widely spaced names, the reader may have followed the columns.
   const sense = (texts) => sum(texts.map((text) => cohesion(text, vocabulary)));
-  const regrouped = joinRows([...across.map(upright), ...down.flatMap(cellsOf)], areSpaced);
+  const regrouped = joinRows([...across.map(upright), ...down.flatMap(cellsOf)], goTogether);
   if (sense(regrouped.map(textOf)) > sense([...rows, ...down].map(textOf))) return regrouped;
 
   const inColumn = ({ text }) => letterCount(text) < (/\d/.test(text) ? 3 : 2);
   const mostlyDown = down.length > across.filter((line) => !inColumn(line)).length;
   const turned = new Set([...down, ...(mostlyDown ? page.lines.filter(inColumn) : [])]);
   return [
-    ...joinRows(across.filter((line) => !turned.has(line)).map(upright), areSpaced),
+    ...joinRows(across.filter((line) => !turned.has(line)).map(upright), goTogether),
     ...joinRows(
       [...turned].map((line) => onItsSide(line, page)),
       areTouching,
     ),
   ];
+}
+
+export function rowsOf(page, vocabulary) {
+  const isAcross =
+    lettersIn(page.lines.filter((line) => line.vertical)) < lettersIn(page.lines) / 2;
+  const columns = isAcross ? page.lines.filter(isPriceColumn) : [];
+  const lines = page.lines.filter((line) => !columns.includes(line));
+  const rows = rowsOfText({ ...page, lines }, vocabulary);
+  return [...rows, ...columns.flatMap((column) => pricesIn(column, rows))];
 }

@@ -13,6 +13,7 @@ const FAMILIES = Object.entries({
 
 /** The family of a text's first letter; undefined when it has none. */
 export function familyOf(text) {
+  if (/^[A-Za-z]/.test(text)) return 'latin';
   const letter = /\p{L}/u.exec(text)?.[0];
   return letter && FAMILIES.find(([, pattern]) => pattern.test(letter))[0];
 }
@@ -45,6 +46,7 @@ const LOOK_ALIKES = [
   [/(?<=\d[.,]\d?)o+$/i, (noughts) => '0'.repeat(noughts.length)],
   [/^\(?(?:\p{Lu}[,)])+\p{Lu}?$/u, (marks) => marks.normalize('NFD').replace(/\p{M}/gu, '')],
   [/^口(?![水味蘑感口])/, '□'],
+  [/(?<=□.+)口(?![水味蘑感口])(?=..)/g, '□'],
   [/^ノ$/, '/'],
 ];
 

@@ -4,7 +4,7 @@ import { around, heightOf, middleOf, nearby, overlap } from './geometry.js';
 import { inSameType } from './neighbours.js';
 
 /** How far a heading may be from the first dish of a column, in heights of that dish's name. */
-const REACH = { up: 16, left: 50, right: 50 };
+const REACH = { up: 32, left: 50, right: 50 };
 
 function gatherSections(pieces) {
   const sections = new Map();
@@ -48,9 +48,15 @@ function sectionOver(entry, near) {
 
 /** Under a sub-heading, the larger heading over it and that heading's notes still hold. */
 function nest(section, previous) {
-  const parent = previous?.parent ?? previous;
-  if (!parent?.pieces[0] || inSameType(parent.pieces[0], section.pieces[0])) return;
+  const [own] = section.pieces;
+  if (own.known.heading || previous?.pieces[0]?.field !== 'heading') return;
+  const { parent = previous } = previous;
+  const isNested = !previous.pieces.includes(own.above)
+    ? previous.parent && inSameType(own, previous.first)
+    : heightOf(own) < heightOf(parent.pieces[0]) && !inSameType(own, parent.pieces[0]);
+  if (!isNested) return;
   section.parent = parent;
+  section.first = own;
   section.pieces.unshift(...parent.pieces);
 }
 
@@ -86,13 +92,17 @@ export function placeInSections(entries, pieces) {
       outer.pieces.push(piece);
       sections.set(piece, outer);
     }
-    if (piece.role.nested && own.pieces[0] === piece) nest(own, outer);
+    if (piece.field === 'heading' && own.pieces[0] === piece) nest(own, outer);
     if (!own) sections.set(piece, entry ? entry.section : sections.get(above));
     if (entry?.first === piece) entry.column = columns.get(above) ?? piece;
     columns.set(piece, entry ? entry.column : columns.get(above));
   }
   const ordered = entries.toSorted((a, b) => a.column.left - b.column.left);
   carryOver(ordered, pieces);
+  // The columns of one section stay together, wherever their lines begin.
+  const order = [...new Set(ordered.map(({ section }) => section))];
+  const places = new Map(order.map((section, i) => [section, i]));
+  ordered.sort((a, b) => places.get(a.section) - places.get(b.section));
   const filled = new Set(entries.flatMap(({ section }) => [section, section.parent]));
   return {
     entries: ordered,

@@ -5,10 +5,9 @@ import { heightOf } from './geometry.js';
 import { inLikeType, isOnSale, isPriced } from './neighbours.js';
 import { CLEARLY_READ, LEGIBLE } from './rows.js';
 import { namesFood } from './survey.js';
-import { WORDS, wordIn } from './words.js';
+import { HOUSE_DETAILS } from './words.js';
 
 const MOSTLY = 0.7;
-const HOUSE_DETAILS = wordIn(WORDS.houseDetails);
 
 const hasPrice = ({ pieces }) => pieces.some(isOnSale);
 const isDescribed = ({ pieces }) => inField(pieces, 'description').some(namesFood);
@@ -29,10 +28,10 @@ const isScribble = (entry) =>
   mean(wordsOfName(entry).map(({ unsure }) => Number(unsure))) >= 0.5 ||
   entry.first.row.confidence < CLEARLY_READ;
 
-/** Handwriting may come out as letters that nobody could match to the menu. */
+/** Handwriting may come out as letters that nobody could match to the menu. A food and a price will do. */
 const isIllegible = ({ first, pieces }) =>
   pieces.some(namesFood)
-    ? first.row.confidence < LEGIBLE && knownShare(pieces) < 1 / 3
+    ? first.row.confidence < LEGIBLE && knownShare(pieces) < 1 / 3 && !hasPrice({ pieces })
     : first.row.confidence < CLEARLY_READ && knownShare(pieces) < 1;
 
 /** Opening hours, an address, or a label such as "Seafood:" before the next dish. */

@@ -17,6 +17,8 @@ export const ROLES = [
 ];
 
 export const [NAME, HEADING] = ROLES;
+/** A page's title that serves as a heading. Unlike other headings, it never proves to be a dish. */
+export const TITLE = { field: 'heading' };
 export const NAME_GOES_ON = { field: 'name', parent: 'before' };
 export const NAME_WRAPS = { field: 'name', parent: 'above' };
 export const DESCRIBES = { field: 'description', parent: 'above' };

@@ -42,3 +42,4 @@ export const VARIANT = new RegExp(`^${anyOf(WORDS.with)} `, 'iu');
 export const GOES_ON = new RegExp(`^${anyOf(WORDS.and)} `, 'iu');
 export const UNFINISHED = new RegExp(`(?: ${anyOf(`${WORDS.with} | ${WORDS.and}`)}|[&の])$`, 'iu');
 export const NOTE_START = new RegExp(startingWith(WORDS.noteStarts), 'iu');
+export const HOUSE_DETAILS = wordIn(WORDS.houseDetails);

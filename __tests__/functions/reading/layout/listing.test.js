@@ -134,3 +134,18 @@ test('lists an unknown title over priced sizes as the dish', () => {
     'Zorblat',
   ]);
 });
+
+for (const [source, names] of [
+  ['Broccoli @ $4\nSpinach @ $4\nCarrots @ $3', ['Broccoli', 'Spinach', 'Carrots']],
+  ['Lasagna @ $9\nAdd bacon @ $2\nPaella @ $9', ['Lasagna', 'Paella']],
+  ['# Sides\nBroccoli\n+ Spinach\n+ Carrots\n+ Peas', ['Broccoli', 'Spinach', 'Carrots', 'Peas']],
+  [
+    'Set A: Chicken Rice @ $9\nSet B: Beef Noodles @ $9',
+    ['Set A: Chicken Rice', 'Set B: Beef Noodles'],
+  ],
+  [`${MENU}\nServed With Our Own Corn Bread`, MAINS],
+]) {
+  test(`finds just ${names.join(', ')} in their list`, () => {
+    assert.deepEqual(fields(source, 'name'), names);
+  });
+}
