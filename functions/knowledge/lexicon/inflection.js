@@ -2,7 +2,6 @@ import { memoize } from '../memoize.js';
 import { fold, spell } from '../text/fold.js';
 
 const SHORTEST_STEM = 3;
-const LONGEST_ENDING = 8;
 const SHORTEST_GUESSED_STEM = 6;
 const MOST_GUESSES = 4;
 
@@ -18,11 +17,14 @@ export function createGrammar(wordsOf) {
     const basesByEnding = new Map();
     for (const { suffixes, endings, bases } of inflection) {
       for (const ending of list(suffixes).flatMap((s) => list(endings).map((e) => s + e))) {
-        basesByEnding.set(ending, [...(basesByEnding.get(ending) ?? []), ...list(bases)]);
+        basesByEnding.set(ending, [
+          ...new Set([...(basesByEnding.get(ending) ?? []), ...list(bases)]),
+        ]);
       }
     }
     return {
       basesByEnding,
+      longestEnding: Math.max(0, ...[...basesByEnding.keys()].map(({ length }) => length)),
       shortestStem: shortestStem ?? SHORTEST_STEM,
       prefixes: prefixes ? list(prefixes) : [],
       respell: Object.entries(respell),
@@ -36,9 +38,9 @@ export function createGrammar(wordsOf) {
   });
 
   /** Every word that gives this one by a change of ending, the least changed first. */
-  function basesOf(word, { basesByEnding }, shortestStem) {
+  function basesOf(word, { basesByEnding, longestEnding }, shortestStem) {
     const bases = [];
-    const earliestCut = Math.max(shortestStem, word.length - LONGEST_ENDING);
+    const earliestCut = Math.max(shortestStem, word.length - longestEnding);
     for (let cut = word.length; cut >= earliestCut; cut--) {
       for (const base of basesByEnding.get(word.slice(cut)) ?? [])
         bases.push(word.slice(0, cut) + base);
@@ -50,19 +52,19 @@ export function createGrammar(wordsOf) {
   function baseForms(word, lang, script, known) {
     const grammar = grammarOf(lang, script);
     const { shortestStem, prefixes, respell } = grammar;
-    const forms = new Set([word]);
-    forms.add(respell.reduce((text, [from, to]) => text.replaceAll(from, to), word));
+    const respelled = respell.reduce((text, [from, to]) => text.replaceAll(from, to), word);
+    const forms = respelled === word ? [word] : [word, respelled];
     for (const prefix of prefixes) {
       if (word.startsWith(prefix) && word.length - prefix.length >= shortestStem) {
-        forms.add(word.slice(prefix.length));
+        forms.push(word.slice(prefix.length));
       }
     }
-    const found = new Set([...forms].filter((form) => known.has(form)));
-    for (const form of forms) {
-      for (const base of basesOf(form, grammar, shortestStem)) if (known.has(base)) found.add(base);
-    }
-    found.delete(word);
-    return [...found];
+    const found = [];
+    const keep = (base) =>
+      base !== word && known.has(base) && !found.includes(base) && found.push(base);
+    forms.forEach(keep);
+    for (const form of forms) basesOf(form, grammar, shortestStem).forEach(keep);
+    return found;
   }
 
   /** A few guesses at the base form of a word that is misspelt, so that none can be checked. */

@@ -48,6 +48,14 @@ export function createLexicon(sources) {
     );
   });
 
+  /** Most words are plainly of the line's language, which saves asking every other. */
+  function isKnownIn(langs, word) {
+    const { text, key, script } = word;
+    const isPlain = script === 'latin' && text === key && key.length >= SHORTEST_LOAN;
+    if (isPlain && indexOf(script).words.get(langs[0])?.has(key)) return true;
+    return languagesKnowing(text, word).some((lang) => langs.includes(lang));
+  }
+
   /** How many letters of these words each language knows, most first. */
   function votes(words) {
     const letters = new Map();
@@ -65,9 +73,7 @@ export function createLexicon(sources) {
     const stated = languageOf(tag);
     const first = stated ?? votes(words)[0]?.[0];
     const langs = [first, SIBLINGS[first], 'en'].filter(Boolean);
-    const strange = words.filter(
-      (word) => !languagesKnowing(word.text, word).some((lang) => langs.includes(lang)),
-    );
+    const strange = words.filter((word) => !isKnownIn(langs, word));
     for (const script of new Set(strange.map((word) => word.script))) {
       const ofScript = strange.filter((word) => word.script === script);
       const [lang, letters] = votes(ofScript)[0] ?? [SCRIPTS[script][0], 0];

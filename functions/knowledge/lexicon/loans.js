@@ -4,6 +4,8 @@ import { memoize } from '../memoize.js';
 /** Shorter English names are the stems of too many other words. A key is its food's best known. */
 const SHORTEST_LOAN = { key: 5, other: 8 };
 const SHORTEST_BY_SOUND = { asPrinted: 6, bent: 7 };
+/** A longer name is translated, or borrowed a word at a time. */
+const LONGEST_BY_SOUND = 12;
 
 const isLoan = ({ lang, spelled, meaning }) =>
   lang === 'en' &&
@@ -28,10 +30,15 @@ export function createLoanFinder(indexOf, grammar, { scripts, readings, blurred 
   const soundIn = memoize((rules) => createRespelling(`${rules} ${blurred}`));
 
   const loansBySound = memoize(() => {
-    const keys = [...indexOf('latin').terms.keys()].filter(lends);
+    const keys = [];
+    indexOf('latin').terms.forEach((entries, key) => {
+      if (key.length <= LONGEST_BY_SOUND && entries.some(isLoan)) keys.push(key);
+    });
+    // Respelling one long text is several times faster than respelling each name.
+    const text = keys.join('\n');
     const bySound = new Map();
     for (const rules of Object.values(readings)) {
-      const sounds = soundIn(rules)(keys.join('\n')).split('\n');
+      const sounds = soundIn(rules)(text).split('\n');
       sounds.forEach((sound, i) => bySound.has(sound) || bySound.set(sound, keys[i]));
     }
     return bySound;

@@ -1,5 +1,7 @@
 import { toSimplified } from './han.js';
 
+/** Most words have nothing to fold, and looking is far quicker than trying. */
+const PLAIN = /^[a-z ]*$/;
 const ACCENTS = /[\u0300-\u036f]|\u093c/g;
 const UNWRITTEN = /[\u0591-\u05bd\u05bf-\u05c7\u064b-\u065f]|[\u0640\u00ad\u200b-\u200f\ufeff]/g;
 const APOSTROPHES = /[’‘`´ʼ׳]/g;
@@ -29,7 +31,7 @@ export const spell = (text) =>
 
 /** The key under which a spelling is looked up: no accents, one Chinese script, one kana. */
 export function fold(spelled, script) {
-  if (script === 'thai' || script === 'hangul') return spelled;
+  if (script === 'thai' || script === 'hangul' || PLAIN.test(spelled)) return spelled;
   if (script === 'han') {
     const toHiragana = (kana) => String.fromCharCode(kana.charCodeAt(0) - KANA_OFFSET);
     return toSimplified(spelled).replace(KATAKANA, toHiragana);
@@ -44,4 +46,6 @@ export function fold(spelled, script) {
 
 /** The accents of a spelling, in a fixed order, since Vietnamese places a tone in two ways. */
 export const accentsOf = (spelled) =>
-  (spelled.normalize('NFD').match(/[\u0300-\u036f]|[đłø]/g) ?? []).sort().join('');
+  PLAIN.test(spelled)
+    ? ''
+    : (spelled.normalize('NFD').match(/[\u0300-\u036f]|[đłø]/g) ?? []).sort().join('');
