@@ -277,7 +277,7 @@ dishes:
     defining: wheat flour 28, cheddar 20
     usual: butter 16, egg 3
     occasional: mustard, sesame
-    names: { en: cheese twist | cheese crackers | cheez-it | goldfish crackers | goldfish }
+    names: { en: cheese twist | cheese crackers | cheez-it | goldfish crackers }
 
   snack mix:
     course: snack
@@ -646,7 +646,7 @@ dishes:
   bang bang prawns:
     like: firecracker shrimp
     occasional: peanut
-    names: { en: boom boom shrimp | boom shrimp | pow pow shrimp }
+    names: { en: boom boom shrimp | boom shrimp }
 
   crab norfolk:
     course: main
@@ -841,7 +841,7 @@ dishes:
     generic: true
     usual: cheese 40, cracker 25, fruit 100, egg 50
     occasional: almond, peanut butter, hummus
-    names: { en: protein box | protein pack | bistro box | snack pack | grazing box | cheese and fruit box | hummus box | protein pot }
+    names: { en: protein box | protein pack | snack pack | grazing box | cheese and fruit box | hummus box | protein pot }
 
   egg white sandwich:
     course: main

@@ -20,7 +20,7 @@ chipotle mayo:
   defining: mayonnaise 84, chili 10
   usual: lime juice 5, garlic 1
   occasional: sour cream
-  names: { en: chipotle aioli | chipotle sauce | southwest sauce | southwest dressing | baja sauce | chipotle dressing | boom boom sauce | santa fe sauce | santa fe dressing | baja dressing | creamy chipotle | creamy jalapeno sauce | creamy salsa | perinaise | peri peri mayo }
+  names: { en: chipotle aioli | chipotle sauce | southwest sauce | southwest dressing | baja sauce | chipotle dressing | boom boom sauce | santa fe sauce | santa fe dressing | baja dressing | creamy chipotle | creamy jalapeno sauce | creamy salsa | peri peri mayo }
 
 creamy garlic sauce:
   role: sauce
