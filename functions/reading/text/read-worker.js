@@ -17,8 +17,7 @@ const OPEN_HEADS = 3;
 const WEIGHTS = new URL('../weights/', import.meta.url);
 
 async function openHead(name) {
-  const model = readFileSync(new URL(`${name}.onnx`, WEIGHTS));
-  const session = await openSession(model, { enableCpuMemArena: false });
+  const session = await openSession(readFileSync(new URL(`${name}.onnx`, WEIGHTS)));
   const letters = readFileSync(new URL(`${name}.txt`, WEIGHTS), 'utf8').split(/\r?\n/);
   const read = async (features) =>
     latticeOf(
@@ -28,8 +27,8 @@ async function openHead(name) {
   return { read, close: () => session.release() };
 }
 
-// Taken off the list, so that their bytes are freed.
-const detector = await openSession(workerData.models.shift());
+// Taken off the list, so that their bytes are freed. Bands are large and all alike, which suits an arena.
+const detector = await openSession(workerData.models.shift(), { enableCpuMemArena: true });
 const trunk = await openSession(workerData.models.shift());
 const router = await openHead('router');
 const heads = new Map();

@@ -9,6 +9,8 @@ export function openSession(model, options) {
     intraOpNumThreads: 1,
     // Every input has another size, and a memory plan would be kept for each.
     enableMemPattern: false,
+    // An arena would keep, for good, the memory of the longest line that it ever met.
+    enableCpuMemArena: false,
     ...options,
   });
 }
