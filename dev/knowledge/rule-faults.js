@@ -69,7 +69,6 @@ function* findUnknownTraits({ find, cuisines }, { habits: { regions, habits }, c
     ...Object.keys(regions),
     ...KINDS_OF_FOOD,
     ...Object.keys(senses.style),
-    'spelled out',
     'plain',
     'unread',
   ]);

@@ -8,6 +8,7 @@ describe('habits of a region', () => {
     ['de: Pommes frites', '!soy ?gluten ?egg ?dairy'],
     ['Gammon with fries', '!soy'],
     ['ko: 감자튀김', 'soy'],
+    ['fr: Baguette', '?sesame ?soy'],
     ['Beef stew', '?fish gluten'],
     ['fr: Ragoût de bœuf', '!fish'],
     ['fr: Ragoût de bœuf, sauce Worcestershire', 'fish'],
@@ -20,9 +21,9 @@ describe('habits of a region', () => {
 describe('habits that the rest of a line rules out', () => {
   itFinds([
     ['Pear salad', '?treeNuts ?dairy'],
-    ['Pear salad :: fennel, radish, orange', '!treeNuts'],
+    ['Pear salad :: fennel, radish, orange', '?treeNuts'],
     ['Pear salad :: fennel, radish, orange. May contain walnuts', 'treeNuts'],
-    ['Grilled trout with salad', '!treeNuts ?egg'],
+    ['Grilled trout with salad', '!treeNuts ?egg ?gluten'],
     ['Plain baked potato', '?dairy'],
     ['Pesto chicken sandwich', '?egg'],
     ['Lentil stew', '?gluten !fish'],

@@ -1,8 +1,5 @@
-import { isDish, roleOf } from '../catalog/kinship.js';
+import { roleOf } from '../catalog/kinship.js';
 import { ownPhrases, termsIn } from '../line/line.js';
-
-/** With this many foods named besides its dish, a line lists what is on the plate. */
-const FULL_LIST = 3;
 
 const kindsOf = (food) => [roleOf(food), ...food.lineage.map(({ key }) => key)];
 
@@ -26,7 +23,6 @@ export function traitsOf(
   }
   for (const kind of subject ? kindsOf(subject) : []) traits.add(kind);
   for (const food of others) for (const kind of kindsOf(food)) traits.add(`with ${kind}`);
-  if (others.filter((food) => !isDish(food)).length >= FULL_LIST) traits.add('spelled out');
   if (others.length === 0 && words[0] === 'plain') traits.add('plain');
   return traits;
 }

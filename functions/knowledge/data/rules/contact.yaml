@@ -35,7 +35,7 @@
     fish: fish, from a shared wok
 
 - when: [grilled]
-  unless: [korean, japanese, chinese, asian, southeast asia]
+  unless: [korean, chinese, southeast asia]
   always:
     dairy: butter, from a shared grill
 - when: [grilled]

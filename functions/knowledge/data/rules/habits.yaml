@@ -6,12 +6,12 @@
 #   its course, methods and styles       dessert, deep-fried, crispy
 #   its dish or lead food                curry, salmon; also their families and roles: fish, protein
 #   "with" any other food that it names  with coconut milk, with meat, with sauce
-#   spelled out                          it names three or more such foods
 #   plain                                it says so, and names no such food
 #
 # It lists the foods that are then `usual`, `occasional` or `absent`. A `rare` food is left out where
 # it was only occasional. With `of`, that is so only inside those dishes or sauces. The first habit
 # that lists a food decides, and none touches a food that is named or that defines its dish.
+# `rare` and `absent` can take away the only warning, so they are for what a cook would call groundless.
 
 # Languages or cuisines that share a habit.
 regions:
@@ -36,20 +36,19 @@ habits:
     usual: [soybean oil, dough improver, pan spray, soup base, soy protein, soy]
   - when: [continental]
     absent: [soybean oil, pan spray, soup base]
-    rare: [soy protein, soy]
+  - { of: [chicken stock, beef stock], when: [continental], rare: [soy protein] }
   - unless: [en]
     occasional: [soybean oil, dough improver, pan spray, soup base]
   - when: [british isles]
     absent: [soybean oil, pan spray]
     occasional: [soup base]
 
-  # A dash of Worcestershire sauce is an English-speaking cook's habit, and goes with red meat.
-  - { unless: [en, ja], rare: [worcestershire sauce] }
+  # Worcestershire sauce in a stew is an English-speaking cook's habit, and goes with red meat.
+  - { of: [stew], when: [continental], rare: [worcestershire sauce] }
   - { of: [stew], when: [with protein, with vegetable], unless: [with beef, with lamb], rare: [worcestershire sauce] }
 
-  # Menus boast of nuts and cheese, so a salad that lists its foods or only comes on the side has none.
-  - { of: [salad, side salad], unless: [salad, side salad], rare: [walnut, cheese, crouton] }
-  - { of: [salad], when: [spelled out], rare: [walnut, cheese] }
+  # A salad that only garnishes a plate has no nuts, and one with a vinaigrette no other dressing.
+  - { of: [salad, side salad], unless: [salad, side salad], rare: [walnut] }
   - { of: [salad, side salad, bowl], when: [with vinaigrette, with balsamic vinaigrette, with fruit vinaigrette], rare: [egg yolk, yogurt] }
 
   # Fish sauce belongs to the curries of Southeast Asia, and yogurt to those of India.
@@ -64,8 +63,7 @@ habits:
   - { of: [bowl], unless: [with meat, with egg, with bean], occasional: [cheese] }
   - { of: [bowl], when: [asian, chinese, japanese, korean, southeast asia, with teriyaki, with soy sauce], absent: [cheese] }
   # Mayonnaise goes into cold sauces and dips, and yolks into white ones.
-  - { of: [sauce], when: [stewed, pasta, with tomato, with berry, with cheese, with red wine], unless: [deep-fried, sandwich, burger, wrap], rare: [egg yolk] }
-  - { when: [[en, creamy]], unless: [dessert, drink, sauce, salad, with sauce], rare: [egg yolk] }
+  - { of: [sauce], when: [with tomato, with berry, with red wine, curry], unless: [deep-fried, sandwich, burger, wrap], rare: [egg yolk] }
   # Only meat and fish are velveted.
   - { when: [[vegetable, side], tofu], unless: [with meat, with fish, with shellfish, with sauce, with dish], rare: [egg white] }
   # A named sauce takes the place of the usual one.
@@ -73,8 +71,6 @@ habits:
   - { of: [sandwich], when: [with sauce], occasional: [butter] }
   - { of: [burger], when: [british isles, continental], occasional: [butter] }
   - { of: [tempura], when: [with vegetable], unless: [with protein, mixed], occasional: [shrimp] }
-  # Cooks soak plain bread.
-  - { of: [french toast, bread pudding, stuffing, summer pudding], rare: [sesame] }
   - { of: [croissant], when: [with protein, with cheese], rare: [almond] }
   # The green sauce of tomatillos has no anchovy.
   - { of: [salsa verde], when: [mexican, tex-mex, taco, burrito, enchiladas, quesadilla], rare: [anchovy] }
@@ -106,6 +102,4 @@ habits:
   # Northern kitchens bind mince and patties with egg and stale bread.
   - { of: [falafel], when: [de, nl, sv], usual: [wheat flour] }
   - { of: [veggie patty, kofta, cabbage rolls, stuffed peppers], when: [de], usual: [egg, breadcrumbs] }
-  - { of: [bread, baguette, veggie patty], when: [continental], unless: [el, tr], rare: [sesame, walnut] }
-  - { of: [gravy, demi-glace, red wine sauce], when: [continental], unless: [sv], rare: [soy sauce] }
-  - { of: [rice pudding], when: [de], rare: [almond, egg yolk, wheat flour] }
+  - { of: [gravy, demi-glace, red wine sauce], when: [continental], unless: [sv, nl], rare: [soy sauce] }
