@@ -73,35 +73,46 @@ function precedence({ meaning, spelled, lang }, text, settled) {
   return PRECEDENCE[meaning.kind] ?? PRECEDENCE.grammar;
 }
 
+/** The term that a text is among entries of languages that are equally likely, at their `cost`. */
+function readingAmong(entries, cost, word, context) {
+  const { text } = word;
+  const { fitting, settled, misaccented } = bySpelling(entries, word, context);
+  if (fitting.length === 0) return undefined;
+  const foods = fitting.map((entry) => entry.meaning).filter(isFood);
+  // Without its accents, "chay" may be "cháy", so it is not trusted to take the shrimp away.
+  const doubtful = !settled && fitting.some((entry) => !entry.meaning.denies);
+  const { meaning, lang } = fitting
+    .filter((entry) => !(doubtful && entry.meaning.denies))
+    .reduce((a, b) => (precedence(b, text, settled) < precedence(a, text, settled) ? b : a));
+  const shadowed = !isFood(meaning) && settled;
+  return createTerm({
+    text,
+    meaning,
+    lang,
+    cost: misaccented && lang !== 'vi' ? cost + OTHER_ACCENTS_COST : cost,
+    rivals: shadowed
+      ? []
+      : foods.filter((food, i) => food !== meaning && foods.indexOf(food) === i),
+    otherwise: shadowed ? foods[0] : undefined,
+    heading: fitting.find((entry) => entry.meaning.kind === 'heading')?.meaning,
+  });
+}
+
 /** The term that a text is, from the entries that share its key; undefined if none of them fits. */
 export function chooseReading(entries, word, context) {
-  const { text, script } = word;
-  const usable = entries.filter(
-    (entry) => context.langs.includes(entry.lang) || mayBeBorrowed(entry, text, script),
+  const own = entries.filter(({ lang }) => lang === context.langs[0]);
+  const asOwn = own.length > 0 && readingAmong(own, 0, word, context);
+  if (asOwn) return asOwn;
+  const others = entries.filter(
+    (entry) =>
+      !own.includes(entry) &&
+      (context.langs.includes(entry.lang) || mayBeBorrowed(entry, word.text, word.script)),
   );
-  const costs = usable.map(({ lang }) => languageCost(lang, context));
+  const costs = others.map(({ lang }) => languageCost(lang, context));
   for (const cost of costs.toSorted((a, b) => a - b)) {
-    const nearest = usable.filter((_, i) => costs[i] === cost);
-    const { fitting, settled, misaccented } = bySpelling(nearest, word, context);
-    if (fitting.length === 0) continue;
-    const foods = fitting.map((entry) => entry.meaning).filter(isFood);
-    // Without its accents, "chay" may be "cháy", so it is not trusted to take the shrimp away.
-    const doubtful = !settled && fitting.some((entry) => !entry.meaning.denies);
-    const [{ meaning, lang }] = fitting
-      .filter((entry) => !(doubtful && entry.meaning.denies))
-      .sort((a, b) => precedence(a, text, settled) - precedence(b, text, settled));
-    const shadowed = !isFood(meaning) && settled;
-    return createTerm({
-      text,
-      meaning,
-      lang,
-      cost: misaccented && lang !== 'vi' ? cost + OTHER_ACCENTS_COST : cost,
-      rivals: shadowed
-        ? []
-        : foods.filter((food, i) => food !== meaning && foods.indexOf(food) === i),
-      otherwise: shadowed ? foods[0] : undefined,
-      heading: fitting.find((entry) => entry.meaning.kind === 'heading')?.meaning,
-    });
+    const nearest = others.filter((_, i) => costs[i] === cost);
+    const reading = readingAmong(nearest, cost, word, context);
+    if (reading) return reading;
   }
   return undefined;
 }
