@@ -387,7 +387,7 @@ dishes:
     english: chicken in almond sauce
     defining: chicken 240, almond 20
     usual: egg yolk 16, onion 42, white wine 38, olive oil 17, bread 9, chicken stock 75, salt 2.5
-    names: { es: pepitoria }
+    names: { es: pepitoria | gallo en pepitoria }
 
   paella:
     course: main

@@ -63,7 +63,7 @@ lobster:
   usda: 174209
   per100g: { kcal: 89, protein: 19, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 486 }
   serving: 140
-  names: { en: maine lobster | lobster tail | lobster meat | lobster claw | boston lobster | tomalley | lobstah | lobsta | homard | astice | aragosta | knuckle and claw | cold water tail | twin tails | lobster coral, es: bogavante | langosta, fr: homard, it: astice | astici, de: hummer, pt: lavagante | lagosta, nl: kreeft | kreeften | zeekreeft, sv: hummer | humrar, pl: homar | homara, cs: humr | humří, ru: лобстер | омар, uk: лобстер | омар, bg: омар, el: αστακός | αστακό | αστακο, tr: ıstakoz | istakoz, ar: استاكوزا | كركند | لوبستر | جراد البحر | أم الربيان, he: לובסטר, hi: लॉबस्टर, th: ล็อบสเตอร์ | กุ้งล็อบสเตอร์, vi: tôm hùm | tôm hùm alaska | tôm alaska | tôm hùm baby | tôm hùm xanh, id: lobster, ms: udang karang, zh: 龙虾 | 波龙, ja: ロブスター | オマール | オマール海老, ko: 랍스터 | 바닷가재 | 로브스터 | 랍스타 }
+  names: { en: maine lobster | lobster tail | lobster meat | lobster claw | boston lobster | tomalley | lobstah | lobsta | homard | astice | aragosta | knuckle and claw | cold water tail | twin tails | lobster coral, es: bogavante | langosta, fr: homard | homard bleu, it: astice | astici, de: hummer, pt: lavagante | lagosta, nl: kreeft | kreeften | zeekreeft, sv: hummer | humrar, pl: homar | homara, cs: humr | humří, ru: лобстер | омар, uk: лобстер | омар, bg: омар, el: αστακός | αστακό | αστακο, tr: ıstakoz | istakoz, ar: استاكوزا | كركند | لوبستر | جراد البحر | أم الربيان, he: לובסטר, hi: लॉबस्टर, th: ล็อบสเตอร์ | กุ้งล็อบสเตอร์, vi: tôm hùm | tôm hùm alaska | tôm alaska | tôm hùm baby | tôm hùm xanh, id: lobster, ms: udang karang, zh: 龙虾 | 波龙, ja: ロブスター | オマール | オマール海老, ko: 랍스터 | 바닷가재 | 로브스터 | 랍스타 }
 
 spiny lobster:
   is: lobster
