@@ -49,6 +49,8 @@ describe('how much was understood', () => {
     ['Egg & tomato', 'part'],
     ['The Duke :: cheddar, bacon, jalapeños, guacamole', 'part'],
     ['Eggplant roll', 'part'],
+    ['Classic with fluffy pancakes', 'none'],
+    ['Iced with raspberry jam doughnut', 'full'],
     ['vi: Phở bò (M)', 'full'],
     ['Mains > Vodka sauce', 'part'],
     ['With tuna', 'part'],

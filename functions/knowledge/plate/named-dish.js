@@ -3,7 +3,7 @@ import { isDish, isDrink, isFlesh, isJustSauce } from '../catalog/kinship.js';
 import { headFirst, isHeadLast, subjectOf } from './subject.js';
 
 /** Picks, from the dishes that some words name, the one that they are about. */
-export function createNamedDish({ restates, hasDough }, { vessels, carriers }) {
+export function createNamedDish({ restates, hasDough, isBuiltOnDough }, { vessels, carriers }) {
   const isVessel = ({ food }) => vessels.includes(food.key);
 
   function dishOfPhrase({ mentions }) {
@@ -16,7 +16,7 @@ export function createNamedDish({ restates, hasDough }, { vessels, carriers }) {
       .filter(({ food, term }) => isDish(food) && !term.unsure && !(meaty && isDrink(food)))
       .sort((a, b) => isVessel(a) - isVessel(b));
     const isFilling = (food) =>
-      isAnyOf(first.food, carriers) && !hasDough(food) && !isAnyOf(food, carriers);
+      isAnyOf(first.food, carriers) && !isBuiltOnDough(food) && !isAnyOf(food, carriers);
     return others.find(({ food }) => restates(first.food, food) && !isFilling(food)) ?? first;
   }
 
@@ -49,12 +49,25 @@ export function createNamedDish({ restates, hasDough }, { vessels, carriers }) {
     );
   }
 
+  /** "Iced with lemon filling doughnut" is a doughnut, but "Classic with pancakes" is more. */
+  function closingDish(phrases) {
+    const { terms = [], mentions = [] } = phrases.at(-1) ?? {};
+    const last = mentions.at(-1);
+    const isAdjective = phrases[0]?.terms.every(
+      ({ meaning }) => meaning?.kind === 'style' && !meaning.noun,
+    );
+    const closes = isAdjective && last?.term === terms.at(-1) && isHeadLast(mentions);
+    return closes && isDish(last.food) && isBuiltOnDough(last.food) ? last : undefined;
+  }
+
   function dishOfName(phrases) {
     const subject = subjectOf(phrases);
     const [first, ...others] = subject
       .map(dishOfPhrase)
       .filter((dish) => dish && !accompanies(dish, subject[0]));
     if (first) return others.find((later) => outranks(later, first)) ?? first;
+    const closing = subject.length === 0 && closingDish(phrases.filter(({ doubt }) => !doubt));
+    if (closing) return closing;
     // "Chicken in green curry".
     return phrases
       .filter(({ link, mentions, doubt }) => link === 'in' && mentions.length > 0 && !doubt)
