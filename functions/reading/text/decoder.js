@@ -110,7 +110,8 @@ function search(lattice, familiarity) {
     const chance = Math.min(1, spread);
     let clarity = chance;
     for (const [other, p] of lattice[frame]) if (other !== BLANK) clarity = Math.max(clarity, p);
-    marks.push({ letter, frame, chance, clarity });
+    const [seen] = [...lattice[frame]].find(([, p]) => p > Math.max(chance, 0.5)) ?? [letter];
+    marks.push({ letter, frame, chance, clarity, seen });
   }
   return marks.reverse();
 }
@@ -128,8 +129,9 @@ function passedOver(marks, squares) {
  * surely as over paper, and that character may be 蝦. So where one was seen, something must be read:
  * its best guess, or `LOST`.
  * @param {number[]} [squares] frames in which the router saw a Chinese character
- * @returns {{ letter: string, frame: number, chance: number, clarity: number }[]} left to right;
- *   `clarity` is the chance of the likeliest letter in that place, be it this one or not
+ * @returns {{ letter: string, frame: number, chance: number, clarity: number, seen: string }[]} left to right;
+ *   `clarity` is the chance of the likeliest letter in that place, be it this one or not, and
+ *   `seen` is what would have been read there with no vocabulary
  */
 export function decode(lattice, familiarity, squares = []) {
   const marks = search(lattice, familiarity);

@@ -112,7 +112,7 @@ export function createFamiliarity(listTerms) {
   );
 
   function isWord(word) {
-    const { alphabet } = traitsOf(word[0]);
+    const { alphabet } = traitsOf(word.charAt(0));
     if (!alphabet || word.length < SHORTEST_WORD) return false;
     const terms = termsOf(alphabet);
     // The Arabic article, and the Hebrew "and", "in" and "the", are joined to their word.

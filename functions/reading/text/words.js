@@ -46,15 +46,26 @@ function evenCase(word) {
   return word.match(/\p{Lu}/gu).length >= word.length / 2 ? word.toUpperCase() : word;
 }
 
-/** A food word whose letters are doubtful on geometric average is only the decoder's guess. */
-const isGuess = (marks) => mean(marks.map(({ chance }) => Math.log(chance))) < Math.log(DOUBTFUL);
+/**
+ * A food word is only the decoder's guess if its letters are doubtful on geometric average, or if
+ * they looked more like another food: "honey custard" may really be printed.
+ */
+function isGuess(marks, familiarity) {
+  if (marks.every(({ chance }) => chance >= DOUBTFUL)) return false;
+  if (mean(marks.map(({ chance }) => Math.log(chance))) < Math.log(DOUBTFUL)) return true;
+  const rival = marks.map(({ seen }) => seen).filter(Boolean);
+  return (
+    marks.some(({ letter, seen }) => letter !== seen) &&
+    familiarity.knownStretches(rival).some(([from, to]) => to - from === rival.length)
+  );
+}
 
 /** The letters among some marks, each with whether it is `known`: part of a food word. */
 function lettersAmong(marks, familiarity) {
   return splitWhere(marks, (mark) => !isLetter(mark)).flatMap((run) => {
     const known = run.map(() => false);
     for (const [from, to] of familiarity.knownStretches(run.map(({ letter }) => letter)))
-      if (!isGuess(run.slice(from, to))) known.fill(true, from, to);
+      if (!isGuess(run.slice(from, to), familiarity)) known.fill(true, from, to);
     return run.map((mark, i) => ({ ...mark, known: known[i] }));
   });
 }

@@ -18,6 +18,7 @@ const TERMS = {
     'ham',
     'cod',
     'navy beans',
+    'honey mustard',
     'wavy',
   ],
   es: ['arroz'],
@@ -87,12 +88,13 @@ describe('unsure words', () => {
       true,
     ],
     ['a guessed character', ['炒', { 内: 0.85, 肉: 0.15 }], true],
+    ['a food that looked more like another', ['honey ', { c: 0.6, m: 0.4 }, 'ustard'], true],
     ['a garbled word', ['ps', { a: 0.4, o: 0.3, e: 0.3 }, 'h', { e: 0.4, o: 0.3, c: 0.3 }], true],
     ['a doubtful character beside a known term', ['猪肉', { 煲: 0.3, 堡: 0.2, 保: 0.2 }], true],
   ];
   for (const [what, parts, unsure] of cases) {
     it(`${unsure ? 'include' : 'exclude'} ${what}`, () =>
-      assert.equal(read(latticeOf(...parts)).words[0].unsure, unsure));
+      assert.equal(read(latticeOf(...parts)).words.at(-1).unsure, unsure));
   }
 });
 
