@@ -104,6 +104,11 @@ export class Network {
     );
   }
 
+  get values() {
+    const layers = [this.first, ...this.blocks, this.last];
+    return layers.flatMap(({ weights, bias }) => [weights.tensor.data, bias.tensor.data]);
+  }
+
   /** @returns the probabilities, and `learn(error, rate)` to step against their logits' gradient */
   async forward(features, lengths) {
     const { width, first, last } = this;

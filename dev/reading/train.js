@@ -1,6 +1,7 @@
 // Trains one head on the shards that extract.js stored, and writes it to functions/reading/weights/.
-// Usage: node dev/reading/train.js [--resume] SCRIPT|router EPOCHS
+// Usage: node dev/reading/train.js [--resume [--keep SHARE]] SCRIPT|router EPOCHS
 // With --resume it goes on from the weights that are there, which is worth it on new shards only.
+// --keep blends that share of the old weights back in, which restores what the new shards lack.
 import { existsSync, readFileSync, writeFileSync } from 'node:fs';
 import { parseArgs } from 'node:util';
 import { distance } from 'fastest-levenshtein';
@@ -23,9 +24,12 @@ const SHAPES = {
 const ROUTER_SHARDS = { latin: 12, han: 6, turned: 4, other: 3 };
 
 const {
-  values: { resume },
+  values: { resume, keep },
   positionals: [head, epochs],
-} = parseArgs({ options: { resume: { type: 'boolean' } }, allowPositionals: true });
+} = parseArgs({
+  options: { resume: { type: 'boolean' }, keep: { type: 'string' } },
+  allowPositionals: true,
+});
 const [modelFile, classFile] = ['onnx', 'txt'].map(
   (type) => new URL(`../../functions/reading/weights/${head}.${type}`, import.meta.url),
 );
@@ -196,9 +200,13 @@ const report = async (when) =>
     `${head}, ${when}: ${await errorRate(training.slice(0, 300))} wrong in training, ${await errorRate(heldOut)} in held-out fonts`,
   );
 
-if (resume) {
+function takeOldWeights() {
   const known = readFileSync(classFile, 'utf8').split('\n');
   network.resume(readFileSync(modelFile), known.map(partsOf), scales);
+}
+
+if (resume) {
+  takeOldWeights();
   await report('as it was');
 }
 const peakRate = resume ? PEAK_RATE.resumed : PEAK_RATE.fresh;
@@ -215,6 +223,15 @@ for (let epoch = 1; epoch <= epochs; epoch++) {
     await learn(probabilities, peakRate * Math.min(progress / 0.04, 1 - progress));
   }
   await report(`epoch ${epoch}`);
+}
+
+if (keep) {
+  const learned = network.values.map((values) => values.slice());
+  takeOldWeights();
+  network.values.forEach((values, layer) =>
+    values.set(values.map((old, i) => keep * old + (1 - keep) * learned[layer][i])),
+  );
+  await report('blended');
 }
 
 writeFileSync(modelFile, network.toModel(scales));

@@ -43,6 +43,19 @@ describe('scripts', () => {
     });
   }
 
+  for (const [name, prices] of [
+    ['arabic', ['٢٥', '١٣٠', '٤٨', '٩٥', '٦٧', '٣٢']],
+    ['hindi', ['२५', '१३०', '४८', '९५', '६७', '३२']],
+  ]) {
+    it(`reads ${name} digits as 0 to 9`, async () => {
+      const priced = (some) => SPECIMENS[name].lines.map((line, i) => `${line} ${some[i]}`);
+      assertAllButOne(
+        await textsIn(pageOf({ ...SPECIMENS[name], lines: priced(prices) })),
+        priced([25, 130, 48, 95, 67, 32]),
+      );
+    });
+  }
+
   it('reads several scripts on a page, and two on a line', async () => {
     const lines = [english, thai, japanese, korean].flatMap((specimen) => linesOf(specimen, 3));
     lines.push({ text: '불고기 Bulgogi', font: korean.font });
