@@ -120,7 +120,7 @@ dishes:
     generic: true
     usual: fruit 65, sugar 28, water 35
     occasional: egg white, milk
-    names: { en: italian ice | water ice | sorbetto | sorbetti | dole whip, es: sorbete | nieves, it: sorbetto, pl: sorbet, ru: сорбет, uk: сорбет, bg: сорбе, el: σορμπέ, ar: سوربيه, he: סורבה, th: ซอร์เบต์, zh: 雪葩, ja: シャーベット | ソルベ, ko: 셔벗 | 소르베 | 샤베트 | 샤벳 }
+    names: { en: italian ice | water ice | sorbetto | sorbetti, es: sorbete | nieves, it: sorbetto, pl: sorbet, ru: сорбет, uk: сорбет, bg: сорбе, el: σορμπέ, ar: سوربيه, he: סורבה, th: ซอร์เบต์, zh: 雪葩, ja: シャーベット | ソルベ, ko: 셔벗 | 소르베 | 샤베트 | 샤벳 }
 
   frozen yogurt:
     course: dessert
