@@ -336,7 +336,7 @@ words:
   fried: >-
     fried fry flash-fried golden-fried twice-fried double-fried frizzled pressure-fried broasted
     air-fried oven-fried fritta fritti
-  deep-fried: deep-fried
+  deep-fried: deep-fried from-the-fryer
   pan-fried: >-
     pan-fried pan-seared seared pan-roasted griddled shallow-fried skillet-seared pan-sautéed
     pan-crisped flat-top-grilled plancha sear-roasted
