@@ -306,7 +306,7 @@ dishes:
     method: deep-fried
     defining: pancake batter 160
     usual: vegetable oil 36, powdered sugar 20, dough improver 0.5
-    names: { en: fried dough | elephant ear }
+    names: { en: fried dough | elephant ear | funnel fries | funnel cake fries }
 
   banana split:
     course: dessert

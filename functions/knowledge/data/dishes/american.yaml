@@ -1218,3 +1218,16 @@ dishes:
     defining: chicken 85, buffalo sauce 42
     usual: tomato sauce 0, ranch dressing 28
     occasional: blue cheese
+
+  swiss steak:
+    course: main
+    method: stewed
+    defining: beef 180, tomato 110
+    usual: wheat flour 14, onion 40, bell pepper 25, vegetable oil 12, salt 2
+    occasional: worcestershire sauce, celery
+
+  buffalo shrimp:
+    like: fried shrimp
+    course: starter
+    defining: buffalo sauce 35
+    usual: cocktail sauce 0, blue cheese dressing 30

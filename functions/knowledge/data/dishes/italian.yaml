@@ -1806,3 +1806,9 @@ dishes:
     usual: vegetable 120, batter 50, vegetable oil 20, salt 1
     occasional: breading, mozzarella
     names: { it: dalla friggitrice | sfizi fritti }
+
+  pizza fiorentina:
+    like: pizza margherita
+    english: spinach and egg pizza
+    usual: spinach 50, egg 50, parmesan 8
+    names: { en: fiorentina pizza }
