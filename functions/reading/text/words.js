@@ -32,11 +32,15 @@ const withNarrowSigns = (text) => text.replace(/[！-～]/g, (sign) => sign.norm
 const withPlainDigits = (text) =>
   text.replace(/[٠-٩०-९]/g, (digit) => '٠١٢٣٤٥٦٧٨٩०१२३४५६७८९'.indexOf(digit) % 10);
 
+/** The Chinese zero, where no numeral stands before it. */
+const BULLET = /(?<![一二三四五六七八九十〇\d])〇/g;
+
 const textOf = (marks) =>
   marks
     .map(({ letter }) => letter)
     .join('')
     .replaceAll('…', '...')
+    .replace(BULLET, '○')
     .normalize();
 
 /** Small capitals (SuNNy), and Cyrillic, whose cases mostly share a shape, are read as a jumble of both. */

@@ -61,6 +61,7 @@ describe('decoding', () => {
     ['keeps a faint code that touches its dish', ['salad', { 7: 0.6, '': 0.4 }], 'salad7'],
     ['keeps a character that no food has', ['炒', { 申: 0.7, '': 0.3 }], '炒申'],
     ['reads a currency after a number', ['580', { 月: 0.6, 円: 0.4 }], '580円'],
+    ['tells a bullet from a Chinese zero', ['〇豚玉八〇〇'], '○豚玉八〇〇'],
     ['keeps a doubled letter', ['coffee'], 'coffee'],
     ['keeps a clear word that is nearly a food', [{ b: 0.985, m: 0.015 }, 'ustard'], 'bustard'],
     ['keeps the likelier of two foods', ['pea', { r: 0.55, s: 0.45 }], 'pear'],
