@@ -89,6 +89,11 @@ describe('English-language menus', () => {
       ['en: Seafood > Roast chicken', '-shellfish'],
       ['en: Cherry loaf', 'gluten egg'],
       ['en: Ham on white', 'gluten'],
+      ['en: Pork fingers', 'gluten'],
+      ['en: Caramel ring', 'gluten'],
+      ['en: Scoops > Hazelnut', 'dairy'],
+      ['en: From the fryer > Zucchini', 'gluten'],
+      ['en: Swiss steak', 'gluten'],
       ['en: Pastrami & provolone', 'gluten'],
       ['en: Prosciutto & burrata', '-gluten'],
       ['en: Lamb crown with figs', '-gluten'],
@@ -99,6 +104,8 @@ describe('English-language menus', () => {
   describe('fanciful words', () => {
     for (const [line, understood] of [
       ['en: Thunder shrimp', 'part'],
+      ['en: Turkey jumbos', 'part'],
+      ['en: Salami 12"', 'part'],
       ['en: El Diablo', 'none'],
       ['en: Caesar salad :: an unbelievably satisfying tangle of romaine', 'full'],
     ]) {

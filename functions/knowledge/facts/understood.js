@@ -1,6 +1,6 @@
 import { isA, isAnyOf, isFood } from '../catalog/catalog.js';
 import { mentionsIn, ownPhrases, termsIn } from '../line/line.js';
-import { isDish, isJustSauce, isTopping } from '../catalog/kinship.js';
+import { isBread, isDish, isJustSauce, isTopping } from '../catalog/kinship.js';
 import { isNarrowed } from '../plate/subject.js';
 
 /** A description with this many foods is the dish's list of ingredients. */
@@ -25,6 +25,8 @@ const SAUCE_WORD =
 
 /** Where a language has such a letter as a code, it has been read as one already. */
 const SIZE_LETTERS = /^(?:s|m|r|l|xl)$/;
+
+const PLURAL = /[^su]s$/;
 
 const LONE_LETTERS = /^(?:[a-z]{1,2}|[\u00c0-\u06ff])$/;
 /** A title that is this short, or in other letters than its dishes, is a logo or a speck. */
@@ -130,6 +132,16 @@ function mayBeCodes({ bracketed, terms, lang }) {
 const isShapeOfSomething = ({ line }) =>
   termsIn(line.name.slice(0, 1)).some(({ meaning }) => meaning?.key === 'shape');
 
+/** "Lamb lovelies" and "Pork jumbos" are coined names for something made of that food. */
+function endsInCoinage({ line }) {
+  const { meaning, text } = line.name[0]?.terms.at(-1) ?? {};
+  return line.lang === 'en' && ['filler', 'size'].includes(meaning?.kind) && PLURAL.test(text);
+}
+
+/** Salami has no diameter, but a pizza or a sub has. */
+const isMeasuredAcross = ({ amounts, namedFoods }) =>
+  Boolean(amounts.inches) && !namedFoods.some(isBread);
+
 /** The signs that a line with no dish is more than the plate of its foods that we make of it. */
 const SIGNS_OF_A_DISH = [
   hasUnreadTitle,
@@ -137,6 +149,8 @@ const SIGNS_OF_A_DISH = [
   listsOnlyFillings,
   isCutOfNothing,
   isShapeOfSomething,
+  endsInCoinage,
+  isMeasuredAcross,
   isOutOfPlace,
   isOnlyServedWith,
 ];

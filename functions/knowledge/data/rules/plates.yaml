@@ -136,6 +136,10 @@ forms:
     needs: [[fruit, tree nut, cinnamon, cardamom, cheese]]
   - { titles: [slices], dish: pizza slice, needs: [[meat, vegetable, cheese]] }
   - { titles: [wood fired, stone baked, brick oven], dish: pizza, needs: [[cheese, cured meat, mushroom, tomato]] }
+  - { words: [fingers, planks, dippers, poppers], dish: fritter, needs: [[meat, fish, shellfish]] }
+  - { words: [ring], dish: doughnut, needs: [[sweet, cinnamon]] }
+  - { titles: [scoops], dish: sundae, needs: [[fruit, sweet, tree nut, vanilla]] }
+  - { titles: [fryer, from the fryer], dish: fritter }
   - { titles: [baskets], dish: fritter, needs: [[fish, shellfish, chicken]] }
   - { words: [breakfast, brunch], titles: [], dish: breakfast plate, leastNamed: 0 }
   - { words: [boneless], dish: boneless wings, needs: [[sauce, parmesan, honey]] }
