@@ -23,8 +23,8 @@ const TOP_RATE = 0.003;
 
 const { values: options } = parseArgs({
   options: {
-    menus: { type: 'string', default: '20000' },
-    passes: { type: 'string', default: '5' },
+    menus: { type: 'string', default: '24000' },
+    passes: { type: 'string', default: '3' },
     out: { type: 'string' },
   },
 });
