@@ -1,7 +1,7 @@
 /** Makes the list of items, where one entry is not simply one dish. */
 import { asField, inField } from './entries.js';
 import { itemOf, textOf } from './items.js';
-import { isCloseUnder, isPriced } from './neighbours.js';
+import { isCloseUnder, isPriced, lineOf } from './neighbours.js';
 import { headingAsEntry, withoutOptions } from './options.js';
 import { IDEOGRAPHS, count, lengthOf } from './scripts.js';
 import { withoutStrays } from './strays.js';
@@ -52,10 +52,10 @@ function runInItems(section, paragraph, context) {
 }
 
 /** "牛丼 / 親子丼 / 天丼": three or more dishes of one kind on a line. A slash may be read as ノ. */
-function variantsIn(text) {
+function variantsIn(text, sharesLine) {
   const names = text.split(/[ノ /]+/);
   const alike = names.every((name) => ENDS_IN_IDEOGRAPH.test(name) && name.at(-1) === text.at(-1));
-  return alike && names.length >= 3 ? names : [];
+  return alike && names.length >= (sharesLine ? 2 : 3) ? names : [];
 }
 
 /** Whether an entry is all that stands under its heading, and runs on after a comma. */
@@ -88,7 +88,8 @@ function itemsOfEntry(entry, context) {
   const line = entry.pieces.filter(({ row }) => row === entry.pieces[0].row);
   const listed = isParagraph(entry, line) ? runInItems(entry.section, entry.pieces, context) : [];
   if (listed.length > 0) return listed;
-  const names = variantsIn(textOf(asField(line, 'name'), 'name', context));
+  const sharesLine = lineOf(line[0]).some((piece) => piece.entry && piece.entry !== entry);
+  const names = variantsIn(textOf(asField(line, 'name'), 'name', context), sharesLine);
   if (names.length === 0) return [itemOf(entry, context)];
   const rest = asField(entry.pieces.slice(line.length), 'description');
   const item = itemOf({ ...entry, pieces: [...asField(line, 'name'), ...rest] }, context);
