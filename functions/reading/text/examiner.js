@@ -15,7 +15,6 @@ export function createExaminer(pool) {
 
   /** The lattice of an examined line in one head's script. An unforeseen head costs a second pass. */
   async function spell({ lattices, cut }, head) {
-    if (!lattices[head]) globalThis.MISS = (globalThis.MISS ?? 0) + 1;
     return (lattices[head] ??= (await pool.examine({ ...cut, head })).lattices[head]);
   }
 
