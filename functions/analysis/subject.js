@@ -4,19 +4,22 @@ import { hasPackageWords, hasQuantity, readLabels } from './labels.js';
 
 /** More dishes than the labels that one photo of a shelf shows legibly. */
 const LONG_LIST = 12;
+/** Packages mostly name ingredients, and seldom so many cooked dishes. */
+const MANY_DISHES = 6;
 const A_FEW = 3;
 
 /** Labels side by side can pass for a short menu, but not for a long, priced or described one. */
-function isPlainlyMenu(page, { items }) {
+function isPlainlyMenu(page, { items }, vocabulary) {
   if (items.length === 0) return false;
   const prices = page.lines.filter(({ text }) =>
     figuresIn(text).some(({ kind }) => kind === 'price'),
   );
   const described = items.filter(({ description }) => description);
+  const cooked = () => items.filter(({ name }) => vocabulary.assess(name).dishes > 0);
   return (
     items.length >= LONG_LIST ||
     prices.length >= Math.min(A_FEW, items.length) ||
-    (described.length >= A_FEW && !hasPackageWords(page))
+    ((described.length >= A_FEW || cooked().length >= MANY_DISHES) && !hasPackageWords(page))
   );
 }
 
@@ -40,7 +43,7 @@ function shelfLines(labels, produce) {
  */
 export async function findSubject({ photo, page, menu }, { vocabulary, recogniser }) {
   const asMenu = { kind: 'menu', cause: menu.cause ?? null, lines: menu.items };
-  if (isPlainlyMenu(page, menu) || menu.cause === 'receipt') return asMenu;
+  if (isPlainlyMenu(page, menu, vocabulary) || menu.cause === 'receipt') return asMenu;
 
   const recognise = await recogniser();
   const scene = await recognise.scene(photo);

@@ -23,6 +23,7 @@ function subjectOf({ texts = [], items = [], cause = 'notAMenu', looksLike, prod
 const listed = (names, description = '') => names.map((name) => ({ name, description }));
 const THREE = ['Hummus', 'Falafel', 'Baklava'];
 const BRANDS = ['Zyxco', 'Qwibbex'];
+const COOKED = ['Pad thai', 'Fried rice', 'Green curry', 'Tom yum', 'Satay', 'Spring rolls'];
 const LONG = [...THREE, ...THREE, ...THREE, ...THREE];
 
 const CASES = {
@@ -33,6 +34,7 @@ const CASES = {
   ],
   'nor does a long one': [{ items: listed(LONG) }, 'menu', LONG],
   'nor one with descriptions': [{ items: listed(THREE, 'with bread') }, 'menu', THREE],
+  'nor a stall’s list of cooked dishes': [{ items: listed(COOKED) }, 'menu', COOKED],
   'nor a receipt': [{ texts: ['Whole Milk 1 L'], cause: 'receipt' }, 'menu', []],
   'a short menu with pictures is a menu': [
     { texts: THREE, items: listed(THREE), looksLike: 'meal' },
