@@ -31,7 +31,6 @@ export function findItems(page, options) {
   const cause = refusalOf(page, pieces, menu.entries);
   if (cause) return { items: [], sourceLang, cause };
 
-  const figures = pieces.flatMap((piece) => piece.figures);
-  const marks = markReader(figures, legend, sourceLang, vocabulary);
+  const marks = markReader(pieces, legend, sourceLang, vocabulary);
   return { items: listItems(menu, pieces, { marks, sourceLang, vocabulary }), sourceLang, cause };
 }

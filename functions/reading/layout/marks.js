@@ -8,6 +8,9 @@ const LAST_LETTER = 'R';
 /** Brackets among short runs of letters. */
 const SMUDGE = /^(?:\p{sc=Latin}{0,5}[()])+\p{sc=Latin}{0,5}\P{L}?$/u;
 
+/** With so many smudged lists, the print is too small for us, and others will be misread or lost. */
+const MANY_SMUDGES = 5;
+
 const isNumber = (mark) => /\d/.test(mark);
 const isClaim = (mark) => CLAIM_OF.has(mark) || MARKS.idleMarks.includes(mark);
 /** "GF*" points to a footnote, which usually says "on request". */
@@ -77,10 +80,11 @@ function codeLanguages(lists, legend, lang, coded) {
 }
 
 /**
- * For a page's figures and legend, returns `isMark(figure)` and `read(pieces)`, which gives a
+ * For a page's pieces and legend, returns `isMark(figure)` and `read(pieces)`, which gives a
  * dish's `printed` allergens, its `claims`, and whether a mark stayed `unexplained`.
  */
-export function markReader(figures, { meanings: legend, hasIcons }, lang, vocabulary) {
+export function markReader(onPage, { meanings: legend, hasIcons }, lang, vocabulary) {
+  const figures = onPage.flatMap((piece) => piece.figures);
   const isMark = markTest(figures, legend, lang);
   const coded = (mark, language) => vocabulary.allergensCoded(mark, language);
   const codes = figures
@@ -121,6 +125,8 @@ export function markReader(figures, { meanings: legend, hasIcons }, lang, vocabu
       : (capitals.match(anyLetter) ?? []);
   }
 
+  const smudges = onPage.filter(({ words }) => smudgedMarks(words.at(-1)).length > 0);
+
   function read(pieces) {
     const smudged = pieces
       .flatMap((piece) => [piece, ...lineOf(piece).filter(({ entry }) => !entry)])
@@ -140,6 +146,7 @@ export function markReader(figures, { meanings: legend, hasIcons }, lang, vocabu
       claims: [...new Set(claimed.flatMap((mark) => meaningOf(mark).claims))],
       unexplained:
         hasIcons ||
+        smudges.length >= MANY_SMUDGES ||
         smudged.length > 0 ||
         lists.some(isUnsure) ||
         marksOf(lists.filter(isUnmistakable)).some((mark) => meaningOf(mark).unexplained),

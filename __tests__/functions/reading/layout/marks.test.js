@@ -174,3 +174,12 @@ test('icons that were read as letters do not pass for codes', () => {
   ]);
   assert.deepEqual([items[0].name, items[0].partial], ['Grilled Chicken', true]);
 });
+
+test('where most marks are too small to read, a dish that shows none is not vouched for', () => {
+  const smudged = ['Lasagna', 'Fish Pie', 'Beef Stew', 'Crab Cakes', 'Onion Soup'].map(
+    (name, i) => `${name} @ ${i + 9}.50\n> with a green salad (de)g)`,
+  );
+  const key = '_ (d) contains dairy (e) contains egg (g) contains gluten';
+  const { items } = read(['# Mains', ...smudged, MENUS.en[2], key].join('\n'));
+  assert.deepEqual([items.at(-1).name, items.at(-1).unreadMarks], ['Apple Pie', true]);
+});
