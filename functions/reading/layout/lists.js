@@ -4,7 +4,7 @@ import { columnOf } from './features.js';
 import { heightOf, middleOf, widthOf } from './geometry.js';
 import { inSameType, isPrice, isPriced, lineOf, opensLine } from './neighbours.js';
 import { DESCRIBES, NAME, NAME_WRAPS, has, namesFood } from './survey.js';
-import { ADD_ON, NOTE_START } from './words.js';
+import { ADD_ON, NOTE_START, UNFINISHED } from './words.js';
 
 const stepTo = (piece) => middleOf(piece) - middleOf(piece.above);
 const isAside = ({ text }) => ADD_ON.test(text) || NOTE_START.test(text);
@@ -23,6 +23,14 @@ function standsInList(piece) {
   const price = [...above.figures, ...piece.figures].find(isPrice);
   const hadRoom = widthOf(above.row) < widthOf(piece);
   return !price || hadRoom || price.left - above.row.right > widthOf(piece) + heightOf(piece);
+}
+
+/** No name runs over three lines that each name a dish in full. */
+function isOneOfMany(piece) {
+  const isWhole = (line) =>
+    line?.role.field === 'name' && line.known.dishes > 0 && !UNFINISHED.test(line.text);
+  const wraps = (line) => isWhole(line) && has(line, NAME_WRAPS) && isWhole(line.above);
+  return wraps(piece) && (wraps(piece.above) || wraps(piece.below));
 }
 
 /** The second dish of "rice 4, fries 5", or of an order slip's "□ rice □ fries". */
@@ -66,6 +74,7 @@ function roleByType(piece) {
 }
 
 export function correctLists(pieces) {
+  for (const piece of pieces.filter(isOneOfMany)) piece.role = NAME;
   for (const piece of pieces.filter(standsInList)) piece.role = NAME;
   for (const piece of pieces) if (followsInLine(piece)) piece.role = NAME;
   pieces.map(roleByType).forEach((role, i) => (pieces[i].role = role));
