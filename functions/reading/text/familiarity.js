@@ -1,3 +1,4 @@
+import { lazily } from './lazily.js';
 import { REACH, createLetterModel } from './letter-model.js';
 import { isRightToLeft, lettersOf, scriptOf } from './letters.js';
 
@@ -38,12 +39,6 @@ const caseless = (text) =>
     .replace(/[İı]/g, 'i')
     .toLowerCase()
     .replace(/[ά-ίό-ώς]/g, (letter) => (letter === 'ς' ? 'σ' : letter.normalize('NFD')[0]));
-
-/** A page needs only a few of the letters and alphabets, so each is worked out when first met. */
-function lazily(compute) {
-  const answers = new Map();
-  return (key) => answers.get(key) ?? answers.set(key, compute(key)).get(key);
-}
 
 const traitsOf = lazily((letter) => {
   const script = /[\p{L}\p{M}]/u.test(letter) ? scriptOf(letter) : undefined;

@@ -5,6 +5,7 @@ import traditionalForms from 'opencc-js/dict/STCharacters';
 import simplifiedForms from 'opencc-js/dict/TSCharacters';
 import taiwanForms from 'opencc-js/dict/TWVariants';
 import { reweighed } from './lattice.js';
+import { lazily } from './lazily.js';
 import { scriptOf } from './letters.js';
 
 /**
@@ -21,11 +22,12 @@ const TWINS =
   );
 /** Of the pair's joint chance, each twin gets a share between these. */
 const TWIN_SHARE = { least: 0.6, most: 0.95 };
-const FORMS = {
-  zh: ConverterFactory([simplifiedForms]),
-  'zh-Hant': ConverterFactory([traditionalForms, formsBeforeJapanese], [taiwanForms]),
-  ja: ConverterFactory([LOOKALIKES_IN_JAPANESE, traditionalForms], [japaneseForms]),
+const TABLES = {
+  zh: [[simplifiedForms]],
+  'zh-Hant': [[traditionalForms, formsBeforeJapanese], [taiwanForms]],
+  ja: [[LOOKALIKES_IN_JAPANESE, traditionalForms], [japaneseForms]],
 };
+const formsOf = lazily((lang) => ConverterFactory(...TABLES[lang]));
 /** The shares of a page's characters that must be kana, or traditional, for it to count as such. */
 const KANA_SHARE = 0.12;
 const TRADITIONAL_SHARE = 0.08;
@@ -36,7 +38,7 @@ const STOCK_SHARE = 0.8;
 
 const isKana = (letter) => scriptOf(letter) === 'japanese';
 const isHan = (letter) => scriptOf(letter) === 'han';
-const isTraditional = (letter) => FORMS.zh(letter) !== letter;
+const isTraditional = (letter) => formsOf('zh')(letter) !== letter;
 
 /** The expected number of such letters in some frames. */
 function countOf(frames, test) {
@@ -76,7 +78,7 @@ export function createFormChooser(lattices, familiarity) {
     const own = languageOf(lattice, 1.8);
     const lang = own === 'ja' || pageLanguage === 'zh' ? (own ?? 'zh') : pageLanguage;
     const rewrite = (letter) => [
-      isHan(letter) && !familiarity.isWrittenIn(lang, letter) ? FORMS[lang](letter) : letter,
+      isHan(letter) && !familiarity.isWrittenIn(lang, letter) ? formsOf(lang)(letter) : letter,
       lang !== 'ja' && isKana(letter) ? KANA_IN_CHINESE : 1,
     ];
     const inForms = reweighed(lattice, {
