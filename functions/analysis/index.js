@@ -1,6 +1,7 @@
 import { once } from '../once.js';
 import { findBadges } from '../reading/icons/badges.js';
-import { hasIconRows } from '../reading/icons/rows.js';
+import { withIconsRead } from '../reading/icons/key.js';
+import { hasIconRows, iconsAmong } from '../reading/icons/rows.js';
 import { findItems } from '../reading/layout/index.js';
 import { decodePhoto } from '../reading/photo.js';
 import { createTextReader } from '../reading/text/index.js';
@@ -23,9 +24,10 @@ export async function createAnalyzer() {
    */
   async function analyzePhoto(bytes, { profile, tier, scanId = 'scan', signal }) {
     const photo = await decodePhoto(bytes);
-    const [text, badges] = await Promise.all([reader.read(photo, { signal }), findBadges(photo)]);
-    const page = { ...text, hasIconRows: hasIconRows(badges, text, photo) };
-    const menu = findItems(page, { vocabulary });
+    const [page, badges] = await Promise.all([reader.read(photo, { signal }), findBadges(photo)]);
+    const icons = iconsAmong(badges, page, photo);
+    const listed = findItems({ ...page, hasIconRows: hasIconRows(icons) }, { vocabulary });
+    const menu = { ...listed, items: withIconsRead(listed, icons, photo) };
     const subject = await findSubject({ photo, page, menu }, { vocabulary, recogniser });
     const { kind, cause } = subject;
     const sourceLang = kind === 'meal' ? null : menu.sourceLang;

@@ -31,11 +31,11 @@ function disc(pen, x, y, kind) {
 }
 
 /** A menu with two to four discs a dish, from `[x, y]` off its name. `kindOf` picks each disc. */
-function menu([x, y], kindOf) {
-  const canvas = createCanvas(1000, 1000);
+function menu([x, y], kindOf, key = []) {
+  const canvas = createCanvas(1000, 1200);
   const pen = canvas.getContext('2d');
   pen.fillStyle = '#f7f3ea';
-  pen.fillRect(0, 0, 1000, 1000);
+  pen.fillRect(0, 0, 1000, 1200);
   DISHES.forEach((name, row) => {
     const baseline = 140 + 135 * row;
     Object.assign(pen, { font: '34px "Noto Sans"', fillStyle: '#222' });
@@ -43,6 +43,11 @@ function menu([x, y], kindOf) {
     pen.fillText(`${row + 7}.50`, 820, baseline);
     for (let i = 0; i < 2 + (row % 3); i++)
       disc(pen, 90 + x + 2.4 * RADIUS * i, baseline + y, kindOf(row, i));
+  });
+  key.forEach((caption, kind) => {
+    disc(pen, 110 + 130 * kind, 1060, kind);
+    Object.assign(pen, { font: '19px "Noto Sans"', fillStyle: '#222', textAlign: 'center' });
+    pen.fillText(caption, 110 + 130 * kind, 1112);
   });
   return canvas.toBuffer('image/jpeg');
 }
@@ -66,3 +71,23 @@ for (const [what, photo, unread] of [
     );
   });
 }
+
+test('icons are read by the key on the photo, and their dishes still count as unchecked', async () => {
+  const key = ['Gluten', 'Fish', 'Peanuts', 'Soy', 'Sesame', 'Dairy', 'Eggs'];
+  const photo = menu([310, -12], varied, key);
+  const { dishes } = await analyzer.analyzePhoto(photo, { profile, tier: 'free' });
+  const said = DISHES.slice(0, 2).map((name) => {
+    const { line, verdict } = dishes.find((dish) => dish.nameOriginal.startsWith(name));
+    return [
+      verdict.kind,
+      ...lineSchema
+        .parse(line)
+        .printed.map(({ code }) => code)
+        .sort(),
+    ];
+  });
+  assert.deepEqual(said, [
+    ['unsafe', 'gluten', 'peanuts'],
+    ['unchecked', 'dairy', 'fish', 'soy'],
+  ]);
+});

@@ -1,4 +1,5 @@
 /** Finds the badges on a photo: small patches of print that are as wide as they are high. */
+import { mean } from '../numbers.js';
 import { open, resized, toImage } from '../text/images.js';
 
 const PIXELS = 750_000;
@@ -56,21 +57,35 @@ function takePatch(ink, width, start) {
 }
 
 const LOOK_SIDE = 4;
+/** The share of a side that is left out at each end: a disc has paper in its corners. */
+const RIM = 0.12;
 
 /** A thumbnail of the box, by which two badges are told apart. */
 function lookOf({ data, width }, { left, top, right, bottom }) {
   const look = new Float32Array(3 * LOOK_SIDE ** 2);
   const steps = 4 * LOOK_SIDE;
+  const across = (step) => RIM + ((1 - 2 * RIM) * (step + 0.5)) / steps;
   for (let v = 0; v < steps; v++) {
-    const row = width * Math.floor(top + ((v + 0.5) * (bottom - top)) / steps);
+    const row = width * Math.floor(top + across(v) * (bottom - top));
     for (let u = 0; u < steps; u++) {
-      const from = 3 * (row + Math.floor(left + ((u + 0.5) * (right - left)) / steps));
+      const from = 3 * (row + Math.floor(left + across(u) * (right - left)));
       const to = 3 * (LOOK_SIDE * (v >> 2) + (u >> 2));
       for (let c = 0; c < 3; c++) look[to + c] += data[from + c] / 16;
     }
   }
   return look;
 }
+
+/** By how many levels of red, green and blue two badges differ, on average. */
+export const unlikeness = (a, b) => mean(a.look.map((level, i) => Math.abs(level - b.look[i])));
+
+/** A region, which is in fractions of the photo, as a box like a badge's. */
+export const boxOf = ({ x, y, w, h }, { width, height }) => ({
+  left: x * width,
+  right: (x + w) * width,
+  top: y * height,
+  bottom: (y + h) * height,
+});
 
 /** Each badge's box, in the photo's pixels, with its `look`. Many of them are letters. */
 export async function findBadges(photo) {

@@ -2,7 +2,8 @@
 import { heightOf, nearby } from '../layout/geometry.js';
 import { regionOf } from '../layout/region.js';
 import { LEGIBLE } from '../layout/rows.js';
-import { mean, median } from '../numbers.js';
+import { median } from '../numbers.js';
+import { boxOf, unlikeness } from './badges.js';
 
 /** The icons of one menu differ in height by less than this ratio. */
 const SAME_SIZE = 1.15;
@@ -16,24 +17,22 @@ const LEAST = { rows: 4, kinds: 5 };
 const everyWay = (reach) => ({ left: reach, up: reach, right: reach, down: reach });
 const CENTRE = everyWay(-0.5);
 const sameSize = (a, b) => Math.abs(Math.log(heightOf(a) / heightOf(b))) < Math.log(SAME_SIZE);
-const sameLook = (a, b) => mean(a.look.map((level, i) => Math.abs(level - b.look[i]))) < SAME_LOOK;
+const sameLook = (a, b) => unlikeness(a, b) < SAME_LOOK;
 
 /** The reader makes letters of icons too, but mostly round ones, and with doubt. */
 const isPlainText = ({ text, confidence }) =>
   confidence > LEGIBLE && /[^oO0Q\p{P}\p{S}]/u.test(text);
 
-function withoutLetters(badges, { lines }, { width, height }) {
-  const boxOf = ({ x, y, w, h }) => ({
-    left: x * width,
-    right: (x + w) * width,
-    top: y * height,
-    bottom: (y + h) * height,
-  });
+/** Those of a photo's badges that may be icons: they are no letters, and no smaller than capitals. */
+export function iconsAmong(badges, { lines }, photo) {
+  const capital = median(lines.filter(({ text }) => text).map(({ size }) => size));
   const words = lines.flatMap((line) =>
-    line.words.filter(isPlainText).map((word) => boxOf(regionOf([{ ...word, line }]))),
+    line.words.filter(isPlainText).map((word) => boxOf(regionOf([{ ...word, line }]), photo)),
   );
   const wordsNear = nearby(words);
-  return badges.filter((badge) => wordsNear(badge, CENTRE).length === 0);
+  return badges.filter(
+    (badge) => heightOf(badge) > capital && wordsNear(badge, CENTRE).length === 0,
+  );
 }
 
 /** Groups of badges of one size that stand side by side, and do not all look alike. */
@@ -58,11 +57,8 @@ function kindsOf(badges) {
   return kinds;
 }
 
-/** `badges` are those of the `photo`, and `page` is its text. */
-export function hasIconRows(badges, page, photo) {
-  const capital = median(page.lines.filter(({ text }) => text).map(({ size }) => size));
-  const large = badges.filter((badge) => heightOf(badge) > capital);
-  const rows = rowsOf(withoutLetters(large, page, photo));
+export function hasIconRows(icons) {
+  const rows = rowsOf(icons);
   return rows.some(([first]) => {
     const alike = rows.filter(([other]) => sameSize(first, other));
     return alike.length >= LEAST.rows && kindsOf(alike.flat()).length >= LEAST.kinds;

@@ -17,7 +17,7 @@ function remembering(vocabulary) {
 
 /**
  * Finds the dishes among a page's text lines; docs/layout.md explains how.
- * Returns `{items, sourceLang, cause}`, where `cause` says why there are no items.
+ * Returns `{items, sourceLang, iconCaptions, cause}`, where `cause` says why there are no items.
  */
 export function findItems(page, options) {
   const vocabulary = remembering(options.vocabulary);
@@ -29,8 +29,9 @@ export function findItems(page, options) {
   const sourceLang = languageOf(pieces.filter(({ field }) => field !== 'otherName'));
 
   const cause = refusalOf(page, pieces, menu.entries);
-  if (cause) return { items: [], sourceLang, cause };
+  const about = { sourceLang, iconCaptions: legend.iconCaptions, cause };
+  if (cause) return { items: [], ...about };
 
   const marks = markReader(pieces, legend, sourceLang, vocabulary);
-  return { items: listItems(menu, pieces, { marks, sourceLang, vocabulary }), sourceLang, cause };
+  return { items: listItems(menu, pieces, { marks, sourceLang, vocabulary }), ...about };
 }

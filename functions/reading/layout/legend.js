@@ -2,6 +2,7 @@
 import { CLAIM_OF, LETTER, MARKS, NUMBER, TITLE, marksIn } from './mark-shapes.js';
 import { heightOf, overlap } from './geometry.js';
 import { inLikeType, isPrice } from './neighbours.js';
+import { regionOf } from './region.js';
 import { WORDS, anyOf, wordIn } from './words.js';
 
 const { raw } = String;
@@ -100,7 +101,7 @@ function candidatesIn(pieces, vocabulary) {
 }
 
 /** The captions of a key to icons: many allergens, each named on its own, side by side or stacked. */
-function iconCaptions(pieces, vocabulary) {
+function captionsIn(pieces, vocabulary) {
   const captions = pieces.filter(
     (piece) =>
       /^[\p{L} -]{1,18}$/u.test(piece.text) && !isPriced(piece) && !CONTAINS.test(piece.row.text),
@@ -122,8 +123,8 @@ function iconCaptions(pieces, vocabulary) {
 }
 
 /**
- * Returns the `meanings` of the marks that the page explains, the `rows` that explain them, and
- * whether the page `hasIcons` for its allergens.
+ * Returns the `meanings` of the marks that the page explains, the `rows` that explain them,
+ * whether the page `hasIcons` for its allergens, and the `iconCaptions` of their key.
  * "1 egg, 2 shrimp, 3 walnuts" reads like a key too, so a row that stands like part of a dish counts
  * only with an equals sign, or as part of a table that is titled or long and repeats no mark.
  */
@@ -152,8 +153,13 @@ export function readLegend(pieces, vocabulary, { hasIconRows = false }) {
     const allergens = [...(meanings.get(mark)?.allergens ?? []), ...meaning.allergens];
     meanings.set(mark, { ...meaning, allergens });
   }
-  const captions = meanings.size < 3 ? iconCaptions(pieces, vocabulary) : [];
+  const captions = meanings.size < 3 ? captionsIn(pieces, vocabulary) : [];
   const likeDishes = captions.filter(({ role }) => role.field === 'name');
   const rows = new Set([...key, ...likeDishes].map(({ row }) => row));
-  return { meanings, rows, hasIcons: hasIconRows || captions.length > 0 };
+  const iconCaptions = captions.map(({ text, words, meaning: { allergens } }) => ({
+    text,
+    allergens,
+    region: regionOf(words),
+  }));
+  return { meanings, rows, iconCaptions, hasIcons: hasIconRows || captions.length > 0 };
 }
