@@ -385,7 +385,7 @@ dishes:
     defining: eggplant 220
     usual: onion tomato masala 100, vegetable oil 7, pea 18, salt 1.5
     occasional: mustard oil
-    names: { en: baingan bhartha | bengan bharta | brinjal bhaji, hi: बैंगन भरता | बैंगन का भरता | बैंगन भर्ता | भर्ता }
+    names: { en: baingan bhartha | bengan bharta | brinjal bhaji | baingan varta | baigan bharta, hi: बैंगन भरता | बैंगन का भरता | बैंगन भर्ता | भर्ता }
   bagara baingan:
     course: main
     method: stewed

@@ -379,7 +379,7 @@ dishes:
     course: drink
     defining: milk 130, egg 35
     usual: cream 40, sugar 24, rum 25, nutmeg 0.2
-    names: { en: egg nog, es: rompope | ponche crema, de: eierpunsch, pt: gemada }
+    names: { en: egg nog | eggnogg, es: rompope | ponche crema, de: eierpunsch, pt: gemada }
 
   pumpkin spice latte:
     like: latte
