@@ -8,6 +8,9 @@ import { DESCRIBES, NAME, NAME_GOES_ON, NAME_WRAPS, TITLE, has, namesFood } from
 import { GOES_ON, UNFINISHED } from './words.js';
 
 const SHORT_TEXT = 12;
+const KANA = /[ぁ-ヿ]/;
+const ONLY_HAN = /^\p{sc=Han}+$/u;
+const SECOND_NAME = { field: 'otherName', parent: 'before' };
 
 /** Whether a piece was cut from the name before it for no good reason. */
 function belongsToName(piece) {
@@ -23,6 +26,17 @@ function belongsToName(piece) {
   if (lengthOf(text) > SHORT_TEXT) return false;
   if (role.field === 'other') return before.figures.length === 0;
   return before.figures.some(({ kind }) => kind === 'number') && isPriced(piece);
+}
+
+/** Japanese and Chinese share a script, so only a list shows that its names go on in Chinese: without kana. */
+function chineseSecondNames(pieces) {
+  const tails = pieces.filter(
+    (piece) => has(piece, NAME_GOES_ON) && ONLY_HAN.test(piece.text) && piece.known.dishes > 0,
+  );
+  const afterJapanese = tails.filter(
+    ({ before }) => before.known.dishes > 0 && KANA.test(before.text),
+  );
+  return afterJapanese.length >= 3 ? tails : [];
 }
 
 /** No name ends in "with" or starts with "or", so such a line is one name with its neighbour. */
@@ -82,6 +96,7 @@ function isOnlyHeading(piece) {
 export function correctRoles(pieces) {
   correctLists(pieces);
   for (const piece of pieces) if (belongsToName(piece)) piece.role = NAME_GOES_ON;
+  for (const piece of chineseSecondNames(pieces)) piece.role = SECOND_NAME;
   for (const piece of pieces.filter(isRemark)) piece.role = DESCRIBES;
   for (const piece of pieces.filter(mayDescribe)) piece.role = DESCRIBES;
   pieces.forEach(joinBrokenName);

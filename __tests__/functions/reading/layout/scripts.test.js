@@ -80,3 +80,14 @@ test('reads a right-to-left page from its right column', () => {
     ['المشاوي', 'كباب', 'مع بصل وطماطم'],
   ]);
 });
+
+test('parts a Japanese name from the Chinese one beside it', () => {
+  const names = [
+    ['鶏の唐揚げ', '炸鸡'],
+    ['チャーハン', '炒饭'],
+    ['焼き餃子', '煎饺'],
+    ['焼きそば', '炒面'],
+  ];
+  const menu = names.map((both, i) => `${both.join(' ')} @ ${i + 5}80円`).join('\n');
+  assert.deepEqual(fields(menu, 'name', 'otherName'), names);
+});
