@@ -10,6 +10,7 @@ import { GOES_ON, UNFINISHED } from './words.js';
 const SHORT_TEXT = 12;
 const KANA = /[ぁ-ヿ]/;
 const ONLY_HAN = /^\p{sc=Han}+$/u;
+const DESCRIBES_BESIDE = { field: 'description', parent: 'before' };
 const SECOND_NAME = { field: 'otherName', parent: 'before' };
 
 /** Whether a piece was cut from the name before it for no good reason. */
@@ -84,6 +85,14 @@ const isRemark = ({ role, text, above, before, row, style }) =>
   above &&
   above.role.field !== 'name';
 
+/** In a table, a bracket that opens level with a name is that dish's, unless a name stands over it. */
+const opensBesideName = (piece) =>
+  has(piece, DESCRIBES) &&
+  piece.text.startsWith('(') &&
+  piece.before?.role.field === 'name' &&
+  (piece.above?.role.field === 'heading' || /\)$/.test(piece.above?.row.text)) &&
+  piece.above.role.field !== 'name';
+
 /** A title such as "Pasta" is all the heading that the dishes under it have, even if misread. */
 function isOnlyHeading(piece) {
   const { role, below, words } = piece;
@@ -99,6 +108,7 @@ export function correctRoles(pieces) {
   for (const piece of chineseSecondNames(pieces)) piece.role = SECOND_NAME;
   for (const piece of pieces.filter(isRemark)) piece.role = DESCRIBES;
   for (const piece of pieces.filter(mayDescribe)) piece.role = DESCRIBES;
+  for (const piece of pieces.filter(opensBesideName)) piece.role = DESCRIBES_BESIDE;
   pieces.forEach(joinBrokenName);
   for (const piece of pieces.filter(isOnlyHeading)) piece.role = TITLE;
 }

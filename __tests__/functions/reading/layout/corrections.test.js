@@ -93,3 +93,20 @@ test('a title that names a food heads the dishes under it', () => {
   const [{ section }] = entriesAfter('# Pasta\nMushroom Cream @ $9\nRagu @ $9', { Pasta: OTHER });
   assert.equal(section.pieces[0].text, 'Pasta');
 });
+
+test('three whole dishes in a row are no wrapped name', () => {
+  const dishes = ['Fish and chips', 'lasagna', 'moussaka'];
+  const entries = entriesAfter(dishes.join('\n+ '), { lasagna: NAME_WRAPS, moussaka: NAME_WRAPS });
+  assert.deepEqual(entries.map(nameOf), dishes);
+});
+
+test('a bracket level with a name does not go on the bracket over it', () => {
+  const entries = entriesAfter('Goulash @ (with bread)\nSatay @ (with peanuts)', {
+    '(with bread)': TRAILS,
+    '(with peanuts)': DESCRIBES,
+  });
+  assert.deepEqual(
+    entries.map(({ pieces }) => pieces.at(-1).text),
+    ['(with bread)', '(with peanuts)'],
+  );
+});
