@@ -1,3 +1,4 @@
+import { lazily } from '../lazily.js';
 import { gatherEntries } from './entries.js';
 import { languageOf } from './language.js';
 import { readLegend } from './legend.js';
@@ -8,19 +9,13 @@ import { assignRoles } from './roles.js';
 import { placeInSections } from './sections.js';
 import { surveyPage } from './survey.js';
 
-/** Looking words up is a third of layout's time, and a page repeats many of them. */
-function remembering(vocabulary) {
-  const known = new Map();
-  const assess = (text) => known.get(text) ?? known.set(text, vocabulary.assess(text)).get(text);
-  return { ...vocabulary, assess };
-}
-
 /**
  * Finds the dishes among a page's text lines; docs/layout.md explains how.
  * Returns `{items, sourceLang, iconCaptions, cause}`, where `cause` says why there are no items.
  */
 export function findItems(page, options) {
-  const vocabulary = remembering(options.vocabulary);
+  // Looking words up is a third of layout's time, and a page repeats many of them.
+  const vocabulary = { ...options.vocabulary, assess: lazily(options.vocabulary.assess) };
   const all = surveyPage(page, vocabulary);
   assignRoles(all, vocabulary);
   const legend = readLegend(all, vocabulary, page);

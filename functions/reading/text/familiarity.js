@@ -1,4 +1,4 @@
-import { lazily } from './lazily.js';
+import { lazily } from '../lazily.js';
 import { REACH, createLetterModel } from './letter-model.js';
 import { isRightToLeft, lettersOf, scriptOf } from './letters.js';
 

@@ -5,7 +5,7 @@ import traditionalForms from 'opencc-js/dict/STCharacters';
 import simplifiedForms from 'opencc-js/dict/TSCharacters';
 import taiwanForms from 'opencc-js/dict/TWVariants';
 import { reweighed } from './lattice.js';
-import { lazily } from './lazily.js';
+import { lazily } from '../lazily.js';
 import { scriptOf } from './letters.js';
 
 /**

@@ -1,4 +1,4 @@
-/** A page needs only a few of the letters and alphabets, so each is worked out when first met. */
+/** Works out each key's answer when it is first asked for. */
 export function lazily(compute) {
   const answers = new Map();
   return (key) => answers.get(key) ?? answers.set(key, compute(key)).get(key);
