@@ -1,7 +1,7 @@
 import { once } from '../once.js';
 import { findBadges } from '../reading/icons/badges.js';
 import { withIconsRead } from '../reading/icons/key.js';
-import { hasIconRows, iconsAmong } from '../reading/icons/rows.js';
+import { iconsAmong, withIconRows } from '../reading/icons/rows.js';
 import { findItems } from '../reading/layout/index.js';
 import { decodePhoto } from '../reading/photo.js';
 import { createTextReader } from '../reading/text/index.js';
@@ -26,7 +26,7 @@ export async function createAnalyzer() {
     const photo = await decodePhoto(bytes);
     const [page, badges] = await Promise.all([reader.read(photo, { signal }), findBadges(photo)]);
     const icons = iconsAmong(badges, page, photo);
-    const listed = findItems({ ...page, hasIconRows: hasIconRows(icons) }, { vocabulary });
+    const listed = findItems(withIconRows(page, icons, photo), { vocabulary });
     const menu = { ...listed, items: withIconsRead(listed, icons, photo) };
     const subject = await findSubject({ photo, page, menu }, { vocabulary, recogniser });
     const { kind, cause } = subject;

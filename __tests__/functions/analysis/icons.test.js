@@ -56,12 +56,13 @@ const varied = (row, i) => row + 2 * i;
 
 for (const [what, photo, unread] of [
   ['icons beside the names', menu([310, -12], varied), true],
+  ['icons close after the names', menu([255, -12], varied), true],
   ['icons under the names', menu([RADIUS, 45], varied), true],
   ['one sign repeated, as for heat', menu([310, -12], () => 6), false],
 ]) {
   test(`with ${what} and no key, ${unread ? 'no' : 'every'} dish counts as checked`, async () => {
     const { dishes } = await analyzer.analyzePhoto(photo, { profile, tier: 'free' });
-    const found = DISHES.map((name) => dishes.find((dish) => dish.nameOriginal.startsWith(name)));
+    const found = DISHES.map((name) => dishes.find((dish) => dish.nameOriginal === name));
     assert.deepEqual(
       found.map(({ understood, line }) => [
         understood,
@@ -77,7 +78,7 @@ test('icons are read by the key on the photo, and their dishes still count as un
   const photo = menu([310, -12], varied, key);
   const { dishes } = await analyzer.analyzePhoto(photo, { profile, tier: 'free' });
   const said = DISHES.slice(0, 2).map((name) => {
-    const { line, verdict } = dishes.find((dish) => dish.nameOriginal.startsWith(name));
+    const { line, verdict } = dishes.find((dish) => dish.nameOriginal === name);
     return [
       verdict.kind,
       ...lineSchema

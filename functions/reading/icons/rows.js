@@ -57,10 +57,25 @@ function kindsOf(badges) {
   return kinds;
 }
 
-export function hasIconRows(icons) {
+function hasIconRows(icons) {
   const rows = rowsOf(icons);
   return rows.some(([first]) => {
     const alike = rows.filter(([other]) => sameSize(first, other));
     return alike.length >= LEAST.rows && kindsOf(alike.flat()).length >= LEAST.kinds;
   });
+}
+
+const ROUND_LETTERS = /^[oO0Qe@()]+$/;
+
+/** The page, with whether it `hasIconRows`, and then without the letters that were made of them. */
+export function withIconRows(page, icons, photo) {
+  if (!hasIconRows(icons)) return page;
+  const iconsNear = nearby(icons);
+  const lines = page.lines.map((line) => {
+    const isIcons = (word) =>
+      ROUND_LETTERS.test(word.text) &&
+      iconsNear(boxOf(regionOf([{ ...word, line }]), photo), {}).length > 0;
+    return { ...line, words: line.words.filter((word) => !isIcons(word)) };
+  });
+  return { ...page, lines, hasIconRows: true };
 }

@@ -8,6 +8,8 @@ import { WORDS, anyOf, wordIn } from './words.js';
 const { raw } = String;
 /** A longer line is small print, whatever price happens to stand level with it. */
 const LONGEST_NAME = 40;
+/** How many caption heights lie between the first and last captions of a key to icons. */
+const KEY_HEIGHT = 10;
 const MARK = raw`(?<![\p{L}\p{M}\d'’])(?:${LETTER}|${NUMBER})(?![\p{Ll}\p{Lu}\p{M}\d'’]|[.,]\d)`;
 /** Splits a line into words, mark, words, mark and so on. */
 const AT_MARKS = new RegExp(raw`([(\[]?${MARK}[)\]]?(?: ?[=:])?)`, 'u');
@@ -112,7 +114,8 @@ function captionsIn(pieces, vocabulary) {
     .filter((piece) => inLikeType(piece, anchor))
     .filter(
       (piece) =>
-        overlap(piece, anchor) > 0 || Math.abs(piece.top - anchor.top) < 6 * heightOf(anchor),
+        overlap(piece, anchor) > 0 ||
+        Math.abs(piece.top - anchor.top) < KEY_HEIGHT * heightOf(anchor),
     )
     .filter(({ known }) => known.dishes === 0 && known.foods === 1)
     .map((piece) => ({ ...piece, meaning: meaningOf(piece.text, vocabulary) }))
