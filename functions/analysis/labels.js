@@ -2,7 +2,7 @@
 import { readFileSync } from 'node:fs';
 import { DESCRIPTION_LENGTH, NAME_LENGTH } from '@platelight/domain/limits';
 import { load } from 'js-yaml';
-import { around, overlap } from '../reading/layout/geometry.js';
+import { around, gapBetween, overlap } from '../reading/layout/geometry.js';
 import { regionOf } from '../reading/layout/region.js';
 import { unwrap } from '../reading/layout/scripts.js';
 import { anyOf } from '../reading/layout/words.js';
@@ -34,7 +34,6 @@ const clearTextOf = ({ words }) =>
 export const hasPackageWords = ({ lines }) => lines.some(({ text }) => PHRASE.test(text));
 export const hasQuantity = ({ lines }) => lines.some((line) => QUANTITY.test(clearTextOf(line)));
 
-const gapBetween = (a, b) => Math.max(a.top - b.bottom, b.top - a.bottom, 0);
 const foodsIn = ({ dishes, foods }) => dishes + foods;
 
 /** Lines stacked in the same type, each stack as one text, the largest type first. */

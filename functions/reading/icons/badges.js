@@ -1,5 +1,6 @@
 /** Finds the badges on a photo: small patches of print that are as wide as they are high. */
 import { mean } from '../numbers.js';
+import { patchesOf } from '../patches.js';
 import { open, resized, toImage } from '../text/images.js';
 
 const PIXELS = 750_000;
@@ -15,7 +16,7 @@ async function paperOf(image) {
   return toImage(open(cells).median(5));
 }
 
-/** 1 for each pixel of print. The border stays 0, so that a patch's neighbours are all in range. */
+/** 1 for each pixel of print. The outermost ones stay 0. */
 function inkOf({ data, width, height }, paper) {
   const ink = new Uint8Array(width * height);
   const colours = paper.data;
@@ -34,26 +35,15 @@ function inkOf({ data, width, height }, paper) {
   return ink;
 }
 
-/** Erases the patch of ink around `start`, and returns its box. */
-function takePatch(ink, width, start) {
-  let [left, right, last] = [width, 0, start];
-  const waiting = [];
-  const take = (at) => {
-    if (ink[at]) waiting.push(at);
-    ink[at] = 0;
-  };
-  take(start);
-  while (waiting.length > 0) {
-    const at = waiting.pop();
+/** The box of a patch, whose first pixel is in its top row. */
+function boxAround(pixels, width) {
+  let [left, right, last] = [width, 0, 0];
+  for (const at of pixels) {
     left = Math.min(left, at % width);
     right = Math.max(right, (at % width) + 1);
     last = Math.max(last, at);
-    take(at - width);
-    take(at + width);
-    take(at - 1);
-    take(at + 1);
   }
-  return { left, right, top: Math.floor(start / width), bottom: Math.floor(last / width) + 1 };
+  return { left, right, top: Math.floor(pixels[0] / width), bottom: Math.floor(last / width) + 1 };
 }
 
 const LOOK_SIDE = 4;
@@ -93,8 +83,8 @@ export async function findBadges(photo) {
   const image = await resized(photo, photo.width / scale, photo.height / scale);
   const ink = inkOf(image, await paperOf(image));
   const badges = [];
-  for (let at = ink.indexOf(1); at >= 0; at = ink.indexOf(1, at)) {
-    const box = takePatch(ink, image.width, at);
+  for (const { pixels } of patchesOf({ data: ink, width: image.width }, 0)) {
+    const box = boxAround(pixels, image.width);
     const sides = [box.right - box.left, box.bottom - box.top];
     const [short, long] = [Math.min(...sides), Math.max(...sides)];
     if (short < SIDES.least || long > SIDES.most || long > MOST_OBLONG * short) continue;

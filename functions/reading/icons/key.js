@@ -1,5 +1,5 @@
 /** Reads a dish's icons by their likeness to those in the menu's own key. */
-import { centreOf, heightOf, middleOf, overlap } from '../layout/geometry.js';
+import { centreOf, gapBetween, heightOf, middleOf, overlap } from '../layout/geometry.js';
 import { least } from '../numbers.js';
 import { boxOf, unlikeness } from './badges.js';
 
@@ -10,10 +10,7 @@ const MATCH = { unlikeness: 45, ratio: 0.7 };
 
 function nearest(box, others, { along, across }) {
   const gapTo = (other) =>
-    Math.hypot(
-      Math.max(0, -overlap(box, other)) / along,
-      Math.max(0, box.top - other.bottom, other.top - box.bottom) / across,
-    );
+    Math.hypot(Math.max(0, -overlap(box, other)) / along, gapBetween(box, other) / across);
   return least(
     others.filter((other) => gapTo(other) < heightOf(box)),
     gapTo,
@@ -55,6 +52,7 @@ function captionOf(icon, key) {
 
 /** Adds to a menu's items the allergens of the `icons` beside or under them. It takes none away. */
 export function withIconsRead({ items, iconCaptions }, icons, photo) {
+  if (iconCaptions.length === 0) return items;
   const placed = (some) =>
     some
       .filter(({ region }) => region.turn === 0)

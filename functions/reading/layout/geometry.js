@@ -10,6 +10,9 @@ export const middleOf = (box) => (box.top + box.bottom) / 2;
 /** The width that two boxes share; less than 0 by the gap between them. */
 export const overlap = (a, b) => Math.min(a.right, b.right) - Math.max(a.left, b.left);
 
+/** The height of the space between two boxes. */
+export const gapBetween = (a, b) => Math.max(a.top - b.bottom, b.top - a.bottom, 0);
+
 /** The share of the lower box's height that lies level with the other. */
 export const levelness = (a, b) =>
   (Math.min(a.bottom, b.bottom) - Math.max(a.top, b.top)) / Math.min(heightOf(a), heightOf(b));

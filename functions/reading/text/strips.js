@@ -1,3 +1,5 @@
+import { patchesOf } from '../patches.js';
+
 /**
  * A strip is the band of the photo that one line of text covers: its middle (`x`, `y`), the `angle`
  * it runs at, its `length` and `height`, and `curve`, the bend of its centre line on a curled page.
@@ -64,28 +66,6 @@ export function turned(strip, quarters) {
 /** The nearest whole number of clockwise quarter turns, 0 to 3, from one direction to another. */
 export const quartersBetween = (from, to) => Math.round((to - from) / QUARTER) & 3;
 
-/** Wipes the patch around `start` off the map, and lists its `pixels` in the `queue`. */
-function takePatch({ data, width }, start, queue) {
-  let score = data[start];
-  let count = 1;
-  queue[0] = start;
-  data[start] = 0;
-  for (let i = 0; i < count; i++) {
-    const at = queue[i];
-    const x = at % width;
-    for (let side = 0; side < 4; side++) {
-      const step = side & 1 ? 1 : -1;
-      if (side < 2 && (x + step < 0 || x + step === width)) continue;
-      const next = at + (side < 2 ? step : step * width);
-      if (next < 0 || next >= data.length || data[next] <= TEXT_LEVEL) continue;
-      score += data[next];
-      data[next] = 0;
-      queue[count++] = next;
-    }
-  }
-  return { pixels: queue.subarray(0, count), score: score / count };
-}
-
 function blobOf(pixels, width, widening) {
   const xs = new Float32Array(pixels.length);
   const ys = new Float32Array(pixels.length);
@@ -97,17 +77,10 @@ function blobOf(pixels, width, widening) {
   return { xs, ys, ...shapeOf(xs, ys) };
 }
 
-function nextText(data, from) {
-  while (from < data.length && data[from] <= TEXT_LEVEL) from++;
-  return from;
-}
-
 /** The connected patches of the detector's map, which is used up, each as the coordinates of its pixels. */
 function findBlobs(map, widening) {
-  const queue = new Int32Array(map.data.length);
   const blobs = [];
-  for (let at = nextText(map.data, 0); at < queue.length; at = nextText(map.data, at)) {
-    const { pixels, score } = takePatch(map, at, queue);
+  for (const { pixels, score } of patchesOf(map, TEXT_LEVEL)) {
     if (pixels.length >= MIN_PIXELS && score >= MIN_SCORE)
       blobs.push(blobOf(pixels, map.width, widening));
   }
