@@ -389,7 +389,7 @@ queso fresco:
   per100g: { kcal: 299, protein: 18.1, carb: 3, fat: 23.8, fibre: 0, sugar: 2.3, sodium: 751 }
   tags: [lactose]
   serving: 30
-  names: { en: fresh cheese | queso panela | panela cheese | minas cheese, es: queso fresco | queso panela | queso de burgos | queso blanco, it: primo sale | tosella, pt: queijo fresco | queijo minas | queijo branco | frescal | minas frescal, pl: ser koryciński | koryciński, ru: адыгейский сыр }
+  names: { en: fresh cheese | queso panela | panela cheese | minas cheese, es: queso fresco | queso panela | queso de burgos | queso blanco | panela, it: primo sale | tosella, pt: queijo fresco | queijo minas | queijo branco | frescal | minas frescal, pl: ser koryciński | koryciński, ru: адыгейский сыр }
 
 cotija:
   is: cheese
