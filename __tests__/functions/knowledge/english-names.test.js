@@ -14,6 +14,8 @@ const CASES = {
     ['cs: Vepřová svíčková', 'Pork in cream sauce with dumplings'],
     ['id: Udang geprek', 'Crushed crispy shrimp with chili'],
     ['ko: 오이생채', 'Raw cucumber in chili and vinegar'],
+    ['th: ลาบไก่', 'Spicy minced chicken salad'],
+    ['uk: Шашлик з баранини', 'Marinated grilled mutton skewers'],
   ],
   'a word stays with the food that it describes': [
     ['zh: 红烧排骨面', 'Chinese noodle bowl with red-braised pork ribs'],
@@ -22,6 +24,8 @@ const CASES = {
   ],
   'two words for one food are joined': [
     ['cs: Vepřová játra na grilu', 'Grilled pork liver'],
+    ['zh: 鹅胗', 'Goose gizzards'],
+    ['cs: Lívance s jahodovou marmeládou', 'Pancakes with strawberry jam'],
     ['tr: Yoğurt soslu ıspanak salatası', 'Spinach salad with yogurt sauce'],
   ],
   'vegetables and sauces follow a single "with"': [
@@ -30,6 +34,20 @@ const CASES = {
     ['ko: 닭간장볶음', 'Stir-fried chicken with soy sauce'],
     ['it: Farro al pesto con gamberi e cozze', 'Farro with pesto, shrimp and mussels'],
     ['de: Lachs mit Reis, ohne Zwiebeln', 'Salmon with rice without onions'],
+  ],
+  'a title lends its dish': [
+    ['es: Bocadillos > Chorizo y queso', 'Chorizo and cheese sandwich'],
+    ['cs: Pizzy > 4. Špenátová', 'Spinach pizza'],
+    ['es: Pizzas > Pavlova :: tomate, mozzarella, jamón', 'Pizza “Pavlova”'],
+  ],
+  'English that the menu prints is kept': [
+    ['es: Pulled Beef Tacos', 'Pulled Beef Tacos'],
+    ['ar: Chicken & Mushroom (دجاج وفطر)', 'Chicken & Mushroom'],
+    ['ko: 새우 Grilled shrimp', 'Grilled shrimp'],
+  ],
+  'brackets and unknown words stay apart': [
+    ['es: Tacos (atún o pollo)', 'Tacos (tuna or chicken)'],
+    ['es: Ensalada Zurbarán', 'Salad “Zurbarán”'],
   ],
 };
 

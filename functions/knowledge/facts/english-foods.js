@@ -1,11 +1,17 @@
-import { isA } from '../catalog/catalog.js';
-import { isDish, isFlesh, isJustSauce, isKindOf } from '../catalog/kinship.js';
-import { isHeadLast } from '../plate/subject.js';
+import { isA, isAnyOf } from '../catalog/catalog.js';
+import { isDish, isFlavour, isFlesh, isJustSauce, isKindOf } from '../catalog/kinship.js';
+import { headFirst, isHeadLast } from '../plate/subject.js';
 
 /** An English name that has this is a way of cooking: "soy-braised dish". */
 export const SLOT = / dish(?: with .*)?$/;
 
 const ANIMALS = ['beef', 'veal', 'pork', 'lamb', 'goat', 'chicken', 'duck', 'goose'];
+
+/** Parts that any animal has. */
+const CUTS = ['offal', 'short rib', 'ribeye', 'sirloin', 'rump', 'gizzard', 'cartilage'];
+
+/** These put the noun first, but a food that has become an adjective before it: "meruňková marmeláda". */
+const ADJECTIVE_FIRST = ['pl', 'cs', 'ru', 'uk', 'bg', 'el'];
 
 /** Foods that tell a diner nothing beside a dish's name. */
 const UNSAID = ['spice', 'salt', 'water', 'yeast', 'vegetable oil'];
@@ -17,6 +23,17 @@ export const words = (...texts) => texts.flat().filter(Boolean).join(' ');
 
 const isMethod = (food) => SLOT.test(food.english ?? food.key);
 
+/** The mention that the others of its phrase describe. */
+export function nounOf(mentions) {
+  const [first] = headFirst(mentions);
+  const { food, term } = mentions.at(-1);
+  const isProduct = ['sauce', 'sweet', 'fat'].includes(food.role);
+  const isAdjective = ADJECTIVE_FIRST.includes(term.lang) && !isJustSauce(first.food);
+  return isAdjective && (isProduct || isDish(food) || isFlavour(first.food))
+    ? mentions.at(-1)
+    : first;
+}
+
 /** The food that a word stands next to. Between two, it is the one that the language would mean. */
 function nearest(foods, at, headLast) {
   const distance = (food) => Math.abs(food.at - at + (headLast ? -0.25 : 0.25));
@@ -25,8 +42,9 @@ function nearest(foods, at, headLast) {
 
 /** Makes one food of "garlic" and "sauce", and of "tongue" and "beef". */
 function joinCompounds(foods, head, headLast) {
-  const qualifierOf = ({ food, at }) => {
-    if (isA(food, 'offal')) return foods.find((other) => ANIMALS.includes(other.food.key));
+  const qualifierOf = ({ food, at, phrase }) => {
+    if (isAnyOf(food, CUTS))
+      return foods.find((other) => other.phrase === phrase && ANIMALS.includes(other.food.key));
     const beside = isJustSauce(food) && foods.find((one) => one.at === at + (headLast ? -1 : 1));
     return beside && beside !== head && beside;
   };
@@ -44,9 +62,10 @@ function joinCompounds(foods, head, headLast) {
  */
 export function foodsOfPhrase({ terms }, mentions, subject) {
   const headLast = isHeadLast(mentions);
-  const all = mentions.map(({ food, at }) => ({
+  const all = mentions.map(({ food, at, phrase }) => ({
     food,
     at,
+    phrase,
     name: food.english ?? food.key,
     adjectives: [],
   }));

@@ -1,106 +1,80 @@
-import { isDish, isDrink, isJustSauce } from '../catalog/kinship.js';
+import { areKin, isDish } from '../catalog/kinship.js';
 import { mentionsIn, termsIn } from '../line/line.js';
 import { isHeadLast } from '../plate/subject.js';
 import { words } from './english-foods.js';
-import { createPhraseNaming, parted } from './english-phrase.js';
-import { capitalise, listOf } from './wording.js';
+import { createTranslation } from './english-sentence.js';
+import { capitalise } from './wording.js';
 
-const CONJUNCTIONS = { and: ' and ', or: ' or ', slash: ' or ' };
-const ACCOMPANYING = ['in', 'with', 'served with'];
-const LISTING = ['and', 'comma'];
 const MOST_PHRASES = 12;
+const MOST_QUOTED_WORDS = 3;
+
+const OTHER_SCRIPT = /[^\p{sc=Latin}\P{L}]/u;
+
+/** "Tacos" is as English as it is Spanish. */
+const isAlsoEnglish = ({ lang, text, meaning }) =>
+  lang === 'en' || text.replace(/s$/, '') === meaning.key;
 
 function isEnglish(text, phrases, lang) {
-  if (!/\p{L}/u.test(text) || /[^\p{sc=Latin}\P{L}]/u.test(text)) return false;
+  if (!/\p{L}/u.test(text) || OTHER_SCRIPT.test(text)) return false;
   const known = termsIn(phrases).filter((term) => term.lang);
-  const english = known.filter((term) => term.lang === 'en').length;
-  if (lang === 'en') return english > 0 || known.length === 0;
+  const hasEnglish = known.some((term) => term.lang === 'en');
+  if (lang === 'en') return hasEnglish || known.length === 0;
   const glossed = mentionsIn(phrases).some(({ food }) => food.english);
-  return english > 0 && english === known.length && phrases.length === 1 && !glossed;
+  return hasEnglish && known.every(isAlsoEnglish) && phrases.length === 1 && !glossed;
 }
 
-/** "Sauce aux morilles" is a morel sauce, and "tarte aux fraises" a strawberry tart. */
-const isFlavourOf = (food, { role }) =>
-  isJustSauce(food) || (food.generic && food.course === 'dessert' && role === 'fruit');
-
-/** "Ravioli di ricotta e spinaci" has two fillings. */
-function continues({ mentions: before }, { link, mentions }) {
-  if (mentions.length !== 1 || before.length === 0) return false;
-  if (isDish(mentions[0].food) || isDrink(mentions[0].food)) return false;
-  if (link === 'with') return before.length === 1 && isFlavourOf(before[0].food, mentions[0].food);
-  return link === 'and' && before.length > 1 && before[0].food.generic && !isHeadLast(before);
+/** The English of "Chicken pie (فطيرة دجاج)", if it names all that the other script does. */
+function latinHalfOf({ name, texts }) {
+  const mentions = mentionsIn(name);
+  const english = mentions.filter(({ term }) => isAlsoEnglish(term));
+  const isRepeat = ({ food, term }) =>
+    isAlsoEnglish(term) || english.some((other) => areKin(food, other.food));
+  if (english.length === mentions.length || !mentions.every(isRepeat)) return undefined;
+  const stretches = texts.name.split(/[([]?[^\p{sc=Latin}\P{L}][^\p{sc=Latin}]*/u);
+  const [half, ...others] = stretches.filter((stretch) => /\p{L}/u.test(stretch));
+  return stretches.length > 1 && others.length === 0
+    ? half.replace(/[^\p{L}\d]+$/u, '')
+    : undefined;
 }
 
-function joinContinued(phrases) {
-  const joined = [];
-  for (const phrase of phrases) {
-    const last = joined.at(-1);
-    if (last && continues(last, phrase)) last.mentions = [...last.mentions, ...phrase.mentions];
-    else joined.push({ ...phrase });
-  }
-  return joined;
+/** The pizza "Opera" has no opera cake on it, as its list of toppings shows. */
+function isFancyName({ name, description, lang }) {
+  const listed = mentionsIn(description).map(({ food }) => food);
+  const isMeant = ({ food, term }) =>
+    (!isDish(food) && [lang, 'en'].includes(term.lang)) ||
+    listed.some((other) => areKin(food, other));
+  return listed.length > 1 && !mentionsIn(name).some(isMeant);
 }
 
-const isWet = ({ food }) =>
-  isDish(food) ? food.course !== 'side' : ['sauce', 'liquid', 'fat', 'drink'].includes(food.role);
-
-/** One thing of a name, with all that comes in and with it. */
-const textOf = ({ joiner = '', core, more, without = [] }) =>
-  joiner +
-  words(
-    core,
-    more.length > 0 && `with ${listOf(more)}`,
-    without.length > 0 && `without ${listOf(without)}`,
-  );
-
-/** "Roast pork with dumplings" has said "mit Knödel" already. */
-function isSaidIn(things, { core }, { mentions }) {
-  const name = things.map(textOf).join('');
-  const [{ food } = {}, ...others] = mentions;
-  const noun = others.length === 0 && food?.role !== 'sauce' && food?.key.split(' ').at(-1);
-  return (
-    (Boolean(core) && others.length === 0 && name.includes(core)) ||
-    (Boolean(noun) && / (with|and) /.test(name) && name.split(' ').includes(noun))
-  );
+/** A name's phrases, as if the first had said the dish of its title: "Jamón", under "Bocadillos". */
+function withDish(phrases, dish) {
+  const [first, ...rest] = phrases.slice(phrases.findIndex(({ mentions }) => mentions.length > 0));
+  const { mentions, terms } = first;
+  const all = isHeadLast(mentions)
+    ? [...mentions, { ...dish, at: terms.length }]
+    : [{ ...dish, at: -1 }, ...mentions];
+  return [{ ...first, mentions: all }, ...rest];
 }
 
-/** The last thing with this one as a part of it; undefined when this one stands by itself. */
-function absorbed(last, { core, more }, { link, governor, mentions, styles }) {
-  // "Pollo a la plancha" is grilled chicken.
-  if (mentions.length === 0 && !styles.some(({ noun }) => noun))
-    return { core: words(core, last.core) };
-  const hasList = last.more.length > 0;
-  if (link === 'in' && !hasList && mentions.some(isWet))
-    return { core: `${last.core} in ${core}`, more };
-  const isListed = ACCOMPANYING.includes(link) || (hasList && governor && LISTING.includes(link));
-  return isListed ? { more: [...last.more, core, ...more] } : undefined;
+/** The unknown words beside a lone food, which tell "Ensalada Matsuya" from the menu's other salads. */
+function untranslated({ name }) {
+  if (mentionsIn(name).length > 1) return '';
+  const unknown = termsIn(name.filter(({ bracketed }) => !bracketed))
+    .filter((term) => term.unknown && !term.joined && /^\p{sc=Latin}{3,}$/u.test(term.text))
+    .map(({ text }) => text);
+  return unknown.length <= MOST_QUOTED_WORDS ? words(unknown) : '';
 }
 
-function append(things, thing, phrase) {
-  const last = things.at(-1);
-  const joined = last && absorbed(last, thing, phrase);
-  if (joined) Object.assign(last, joined, { without: [...last.without, ...thing.without] });
-  else things.push({ ...thing, joiner: last ? (CONJUNCTIONS[phrase.link] ?? ', ') : '' });
-}
-
-/** Names a plate in English. */
+/** Names a plate in English: in the menu's own words where it has them, or else in ours. */
 export function createNaming(catalog, { word, plural }) {
-  const nameOfPhrase = createPhraseNaming(catalog, plural);
+  const translate = createTranslation(catalog, plural);
 
   const asPrinted = (text) => {
-    const tidy = text.replace(/\s+/g, ' ').trim();
+    const tidy = text.replace(/\s+/g, ' ').replace(/^ |[ ,;:]+$/g, '');
     return capitalise(tidy === tidy.toUpperCase() ? word(tidy.toLowerCase()) : tidy);
   };
 
-  function translate(plate) {
-    const phrases = plate.line.name.filter(({ doubt }) => !doubt).slice(0, MOST_PHRASES);
-    const things = [];
-    for (const phrase of joinContinued(phrases)) {
-      const thing = nameOfPhrase(phrase, plate);
-      if (textOf(thing) && !isSaidIn(things, thing, phrase)) append(things, thing, phrase);
-    }
-    return things;
-  }
+  const called = (name, printed) => words(capitalise(word(name)), printed && `“${printed}”`);
 
   return function nameOf(plate) {
     const { line, subject, dish } = plate;
@@ -109,15 +83,16 @@ export function createNaming(catalog, { word, plural }) {
     if (mentionsIn(line.otherName).length > 0 && isEnglish(texts.otherName, line.otherName, 'en')) {
       return asPrinted(texts.otherName);
     }
+    const half = latinHalfOf(line);
+    if (half) return asPrinted(half);
     const field = subject?.phrase.field;
     const isLent = dish ? field !== 'name' : field === 'section';
-    const lent = isLent ? (subject.food.english ?? subject.food.key) : '';
-    const [first, ...rest] = mentionsIn(line.name).length > 0 ? translate(plate) : [];
-    if (!first) {
-      return lent ? `${capitalise(word(lent))} “${asPrinted(texts.name)}”` : asPrinted(texts.name);
+    const phrases = line.name.filter(({ doubt }) => !doubt).slice(0, MOST_PHRASES);
+    if (mentionsIn(phrases).length === 0 || (isLent && isFancyName(line))) {
+      const printed = asPrinted(texts.name);
+      return isLent ? called(subject.food.english ?? subject.food.key, printed) : printed;
     }
-    const { core, more } = parted(lent);
-    const opening = lent ? { ...first, core, more: [...more, first.core, ...first.more] } : first;
-    return capitalise(word([opening, ...rest].map(textOf).join('')));
+    const name = translate(isLent ? withDish(phrases, subject) : phrases, plate);
+    return name ? called(name, capitalise(untranslated(line))) : asPrinted(texts.name);
   };
 }

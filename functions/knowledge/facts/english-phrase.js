@@ -1,7 +1,6 @@
 import { DEFINING, OCCASIONAL, isA, isFood } from '../catalog/catalog.js';
 import { isDish, isDrink, isFlesh, isKindOf } from '../catalog/kinship.js';
-import { headFirst } from '../plate/subject.js';
-import { SLOT, foodsOfPhrase, words } from './english-foods.js';
+import { SLOT, foodsOfPhrase, nounOf, words } from './english-foods.js';
 import { listOf } from './wording.js';
 
 /** More fillings than this, or a longer name, read badly with the fillings in front. */
@@ -15,18 +14,20 @@ const OPENING_ADJECTIVE = /^(?!fried)(?:\S+ed|\S+-style|savoury|sweet|clear|thic
 
 const says = (text, part) => text.toLowerCase().includes(part.toLowerCase());
 
-const isFlavouring = ({ role }) => ['sauce', 'liquid', 'fat', 'seasoning'].includes(role);
+const isFlavouring = ({ role }) => ['sauce', 'liquid', 'fat', 'seasoning', 'sweet'].includes(role);
 
 /** Nobody says "tapioca pearls milk" or "mayonnaise salad". */
 const fitsInFront = ({ food, name }) => food.role !== 'sauce' && !/[^su]s$/.test(name);
 
 const nounsLast = (a, b) => Boolean(a.noun) - Boolean(b.noun);
 
-const described = (name, adjectives) =>
-  words(
-    [...new Set(adjectives)].filter((adjective) => !says(name, adjective)),
-    name,
-  );
+const METHOD = /^(?:roast(?:ed)?|baked|grilled|steamed|boiled|braised|(?:\w+-)?fried)\b ?/;
+
+/** The line's own method takes the place of the usual one: no "baked roast pork". */
+function described(name, adjectives) {
+  const added = [...new Set(adjectives)].filter((adjective) => !says(name, adjective));
+  return words(added, added.some((one) => METHOD.test(one)) ? name.replace(METHOD, '') : name);
+}
 
 /** "Chicken" adds nothing to "fried chicken". */
 const withoutRepeats = (foods, head) =>
@@ -37,7 +38,7 @@ const withoutRepeats = (foods, head) =>
   );
 
 /** A name as its `core`, and the list of `more` that follows its "with". */
-export function parted(name) {
+function parted(name) {
   const [core, ...more] = name.split(' with ');
   return { core, more: more.flatMap((text) => text.split(/, | and /)) };
 }
@@ -54,6 +55,15 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
   const textOf = ({ food, name, adjectives }) =>
     described(splitOrigin(parted(name).core, food)[1], adjectives);
 
+  /** Beside another dish, "spaghetti bolognese" is just "bolognese". */
+  function asManner(one) {
+    const [base, ...rest] = one.name.split(' ');
+    const name = words(rest);
+    return find(name) === one.food && find(base) && isA(find(base), 'pasta')
+      ? { ...one, name }
+      : one;
+  }
+
   const inFront = (foods) => listOf(foods.map(textOf));
   const behind = (foods) => foods.map(textOf).map(plural);
 
@@ -68,13 +78,13 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
     for (const [i, word] of list.entries()) {
       const key = word.replace(/s$/, '');
       const own = find(key);
-      const isHalf = [`${list[i - 1]} ${word}`, `${word} ${list[i + 1]}`].some(
-        (two) => find(two)?.role,
-      );
-      if (own?.key !== key || own.kind !== 'ingredient' || isHalf) continue;
+      const isHalf =
+        key !== 'meat' &&
+        [`${list[i - 1]} ${word}`, `${word} ${list[i + 1]}`].some((two) => find(two)?.role);
+      if (![key, word].includes(own?.key) || own.kind !== 'ingredient' || isHalf) continue;
+      const isReplaced = (isFlesh(own) || own.role === 'starch') && isGone(own);
       const takers = fillings.filter(
-        ({ food }) =>
-          isKindOf(food, own) || (isFlesh(own) && isGone(own) && food.role === 'protein'),
+        ({ food }) => isKindOf(food, own) || (isReplaced && food.role === own.role),
       );
       if (takers.length === 0) continue;
       const text = word.endsWith('s') ? listOf(behind(takers)) : inFront(takers);
@@ -86,11 +96,12 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
   /** "Steamed perch with soy sauce", from "steamed dish". */
   function ofMethod({ name }, foods) {
     const isCooked = ({ food }) => !isFlavouring(food);
-    const cooked = foods.filter(isCooked);
+    const starches = foods.filter(({ food }) => food.role === 'starch');
+    const cooked = starches.length > 0 ? starches : foods.filter(isCooked);
     const { core, more } = parted(name);
     return {
       core: cooked.length > 0 ? core.replace(SLOT, ` ${listOf(behind(cooked))}`) : core,
-      more: [...more, ...behind(foods.filter((one) => !isCooked(one)))],
+      more: [...more, ...behind(foods.filter((one) => !cooked.includes(one)))],
     };
   }
 
@@ -104,7 +115,8 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
       filled === name &&
       length <= (dish.english && !dish.generic ? 1 : MOST_WORDS_BEHIND) &&
       !noun.startsWith(dish.cuisine);
-    const fitting = fillings.filter((one) => fitsInFront(one) && !one.food.english);
+    const isBeside = ({ food }) => food.english || (food.role === 'starch' && !dish.generic);
+    const fitting = fillings.filter((one) => fitsInFront(one) && !isBeside(one));
     const front = isShort && fitting.length <= MOST_FILLINGS_IN_FRONT ? fitting : [];
     const [adjective] = noun.match(OPENING_ADJECTIVE) ?? [''];
     return {
@@ -128,21 +140,18 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
   }
 
   function ofFoods(phrase, mentions, plate) {
-    const { subject } = plate;
-    const leads =
-      mentions.includes(subject) && [isDish, isFlesh, isDrink].some((is) => is(subject.food));
-    const { head, others } = foodsOfPhrase(
-      phrase,
-      mentions,
-      leads ? subject : headFirst(mentions)[0],
-    );
+    const subject = mentions.find(({ term }) => term === plate.subject?.term);
+    const leads = subject && [isDish, isFlesh, isDrink].some((is) => is(subject.food));
+    const { head, others } = foodsOfPhrase(phrase, mentions, leads ? subject : nounOf(mentions));
     const goesWithoutSaying = ({ food }) =>
       head.food.english &&
       !head.food.generic &&
       partsOf(head.food).some(
         (part) => part.standing === DEFINING && part.food?.lineage.includes(food),
       );
-    const foods = withoutRepeats(others, head).filter((one) => !goesWithoutSaying(one));
+    const foods = withoutRepeats(others.map(asManner), head).filter(
+      (one) => !goesWithoutSaying(one),
+    );
     const nouns = phrase.styles.filter(({ noun }) => noun).map(({ key }) => key);
     const { adjectives } = head;
     if (SLOT.test(head.name)) return { adjectives, ...ofMethod(head, foods) };
@@ -157,7 +166,7 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
     const isPlaced = (mention) =>
       !mention.term.unsure && plate.parts.some((part) => part.mention === mention);
     const isSubject = (mention) =>
-      mention === plate.subject && (!mention.term.unsure || mentions.length === 1);
+      mention.term === plate.subject?.term && (!mention.term.unsure || mentions.length === 1);
     const kept = mentions.filter((mention) => isSubject(mention) || isPlaced(mention));
     const { core, more, adjectives } =
       kept.length > 0
