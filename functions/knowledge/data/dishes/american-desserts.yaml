@@ -138,7 +138,7 @@ dishes:
     defining: sponge 50
     usual: buttercream 38, sprinkles 3
     occasional: almond
-    names: { en: fairy cake, ru: капкейк, ar: كب كيك, zh: 纸杯蛋糕, ja: カップケーキ, ko: 컵케이크, tr: kapkek }
+    names: { en: fairy cake, ru: капкейк, ar: كب كيك, zh: 纸杯蛋糕, ja: カップケーキ, ko: 컵케이크, tr: kapkek, th: คัพเค้ก }
 
   cake pop:
     course: dessert
@@ -244,6 +244,7 @@ dishes:
     defining: sugar 38
     usual: condensed milk 16, butter 8, chocolate 10
     occasional: walnut, peanut
+    names: { th: ฟัดจ์ }
 
   cinnamon roll:
     course: dessert
@@ -318,7 +319,7 @@ dishes:
   root beer float:
     course: drink
     defining: root beer 320, ice cream 120
-    names: { en: ice cream float | float | ice cream soda | coke float | spider drink | boston cooler, ja: クリームソーダ | フロート }
+    names: { en: ice cream float | float | ice cream soda | coke float | spider drink | boston cooler, ja: クリームソーダ | フロート, th: โฟลต }
 
   ice cream sandwich:
     course: dessert

@@ -58,7 +58,7 @@ dishes:
     defining: tortilla chips 160
     usual: cheddar 75, queso dip 80, pinto bean 55, jalapeño 18, pico de gallo 50, sour cream 35, guacamole 35
     occasional: taco beef
-    names: { en: loaded nachos | nacho, ru: начос, uk: начос, bg: начос, el: νάτσος, ar: ناتشوز, he: נאצ'וס, hi: नाचोस | नाचोज, th: นาโชส์, ja: ナチョス, ko: 나초 | 나쵸, zh: 墨西哥玉米片 }
+    names: { en: loaded nachos | nacho, ru: начос, uk: начос, bg: начос, el: νάτσος, ar: ناتشوز, he: נאצ'וס, hi: नाचोस | नाचोज, th: นาโชส์ | นาโช่, ja: ナチョス, ko: 나초 | 나쵸, zh: 墨西哥玉米片 }
 
   hard shell tacos:
     course: main

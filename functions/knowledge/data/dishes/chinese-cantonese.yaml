@@ -381,7 +381,7 @@ dishes:
     english: steamed brown sugar sponge
     defining: wheat flour 42, egg 40, brown sugar 32
     usual: lard 10, evaporated milk 12
-    names: { zh: 马拉糕 | 红糖发糕 }
+    names: { zh: 马拉糕 | 红糖发糕, th: หม่าไหลโก๊ว | มาไลโก }
   water chestnut cake:
     course: dessert
     method: steamed

@@ -436,7 +436,7 @@ dishes:
     defining: sweet potato 200, sugar 55
     usual: vegetable oil 20
     occasional: sesame, wheat flour, egg
-    names: { zh: 拔丝地瓜 | 拔丝红薯 | 拔丝, ja: 大学芋 | 大学いも }
+    names: { zh: 拔丝地瓜 | 拔丝红薯 | 拔丝 }
   big plate chicken:
     course: main
     method: stewed

@@ -59,7 +59,7 @@ dishes:
     pieces: 2
     english: plain steamed buns
     defining: bao dough 130
-    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包, ko: 꽃빵, th: หมั่นโถว, id: mantao | mantau }
+    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包, ko: 꽃빵, th: หมั่นโถว | หมั่นโถ, id: mantao | mantau }
   corn wotou:
     course: side
     method: steamed
@@ -235,7 +235,7 @@ dishes:
     defining: wheat noodles 270, yellow bean paste 28
     usual: ground pork 65, sweet bean sauce 15, cucumber 45, bean sprouts 25, vegetable oil 16
     occasional: sesame oil, egg, celery
-    names: { en: zha jiang mian | zhajiangmian, zh: 炸酱面 | 杂酱面 | 炸酱, ja: ジャージャー麺 }
+    names: { en: zha jiang mian | zhajiangmian, zh: 炸酱面 | 杂酱面 | 炸酱, ja: ジャージャー麺 | ジャージャー }
   hot dry noodles:
     course: main
     method: boiled

@@ -32,7 +32,7 @@ dishes:
     defining: korma sauce 230
     usual: chicken 150
     occasional: raisin
-    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma, ru: корма, ar: قورمة, hi: कोरमा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마 }
+    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma, ru: корма, ar: قورمة, hi: कोरमा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마, th: กุรุหม่า }
   pasanda:
     like: korma
     main: lamb

@@ -14,7 +14,7 @@ dishes:
     defining: sponge 120
     usual: buttercream 50
     occasional: almond, walnut, hazelnut
-    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта, el: κέικ | τούρτα, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
+    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта, el: κέικ | τούρτα, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
 
   tart:
     course: dessert
@@ -112,7 +112,7 @@ dishes:
     defining: milk 100
     usual: sugar 18, cream 10, milk powder 5, wafer 5
     occasional: soy lecithin
-    names: { en: ice cream cone | vanilla cone | soft ice cream, de: softeis, pt: casquinha, nl: softijs, sv: mjukglass, zh: 甜筒 | 霜淇淋 | 圆筒 | 暴风雪, ja: ソフトクリーム, ko: 소프트아이스크림 }
+    names: { en: ice cream cone | vanilla cone | soft ice cream, de: softeis, pt: casquinha, nl: softijs, sv: mjukglass, zh: 甜筒 | 霜淇淋 | 圆筒 | 暴风雪, ja: ソフトクリーム, ko: 소프트아이스크림, th: ซอฟท์ครีม | ซอฟครีม | ซอฟท์เสิร์ฟ }
 
   sorbet:
     course: dessert
@@ -120,7 +120,7 @@ dishes:
     generic: true
     usual: fruit 65, sugar 28, water 35
     occasional: egg white, milk
-    names: { en: italian ice | water ice | sorbetto | sorbetti, es: sorbete | nieves, it: sorbetto, pl: sorbet, ru: сорбет, uk: сорбет, bg: сорбе, el: σορμπέ, ar: سوربيه, he: סורבה, th: ซอร์เบต์, zh: 雪葩, ja: シャーベット | ソルベ, ko: 셔벗 | 소르베 | 샤베트 | 샤벳 }
+    names: { en: italian ice | water ice | sorbetto | sorbetti, es: sorbete | nieves, it: sorbetto, pl: sorbet, ru: сорбет, uk: сорбет, bg: сорбе, el: σορμπέ, ar: سوربيه, he: סורבה, th: ซอร์เบต์ | เชอร์เบท | ซอร์เบท, zh: 雪葩, ja: シャーベット | ソルベ, ko: 셔벗 | 소르베 | 샤베트 | 샤벳 }
 
   frozen yogurt:
     course: dessert
@@ -145,7 +145,7 @@ dishes:
     course: dessert
     defining: gelatin 3
     usual: water 110, sugar 22, juice 20
-    names: { en: jello | jell-o | jelly dessert, de: götterspeise | wackelpudding, pl: galaretka, ru: желе, el: ζελέ, zh: 果冻, ja: ゼリー, ko: 젤리 | 쁘띠첼 | 과일푸딩 | 워터젤리, vi: rau câu dừa | thạch rau câu | đông sương, id: jeli | jelly | nutrijell, ms: jeli | agar agar buah, th: เยลลี่ | เจลลี่, bg: желиран десерт | желирани плодове, es: gelatina de, tr: jöle }
+    names: { en: jello | jell-o | jelly dessert, de: götterspeise | wackelpudding, pl: galaretka, ru: желе, el: ζελέ, zh: 果冻, ja: ゼリー, ko: 젤리 | 쁘띠첼 | 과일푸딩 | 워터젤리, vi: rau câu dừa | thạch rau câu | đông sương, id: jeli | jelly | nutrijell, ms: jeli | agar agar buah, th: เยลลี่ | เจลลี่ | ปีโป้, bg: желиран десерт | желирани плодове, es: gelatina de, tr: jöle }
 
   rice pudding:
     course: dessert

@@ -6,7 +6,7 @@ dishes:
     generic: true
     usual: fruit 170, banana 60, apple juice 110, yogurt 60, sugar 10
     occasional: milk, honey
-    names: { es: licuado, it: frullato, pt: vitamina, pl: koktajl owocowy, ru: смузи, uk: смузі, bg: смути, el: σμούθι, ar: سموذي | سموثي, he: סמודי, hi: स्मूदी, th: สมูทตี้, ms: smoothie, zh: 思慕雪 | 果昔, ja: スムージー, ko: 스무디 }
+    names: { es: licuado, it: frullato, pt: vitamina, pl: koktajl owocowy, ru: смузи, uk: смузі, bg: смути, el: σμούθι, ar: سموذي | سموثي, he: סמודי, hi: स्मूदी, th: สมูทตี้ | สมูตตี้ | สมูธตี้, ms: smoothie, zh: 思慕雪 | 果昔, ja: スムージー, ko: 스무디 }
 
   green smoothie:
     course: drink
@@ -20,7 +20,7 @@ dishes:
     defining: milk 290
     usual: syrup 35, whipped cream 20, cream 85, sugar 45
     occasional: malted milk, egg yolk, soy lecithin
-    names: { en: shake | milk shake | thickshake | shakes | freakshake, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak, zh: 奶昔 | 雪克, ja: シェイク | ミルクセーキ, ko: 밀크셰이크 | 쉐이크 }
+    names: { en: shake | milk shake | thickshake | shakes | freakshake, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 }
 
   protein shake:
     course: drink
@@ -40,7 +40,7 @@ dishes:
     main: milk
     defining: milk 180, espresso 40
     occasional: cocoa
-    names: { es: capuchino, de: wiener melange, pt: capuccino, ru: капучино, uk: капучино, bg: капучино, el: καπουτσίνο, tr: kapuçino, ar: كابتشينو, he: קפוצ'ינו, hi: कैपुचीनो, th: คาปูชิโน่, id: kapucino | capucino | cappucino | capuccino | capcin, zh: 卡布奇诺 | 卡布基诺 | 卡布其诺 | 卡布奇洛, ja: カプチーノ, ko: 카푸치노 }
+    names: { es: capuchino, de: wiener melange, pt: capuccino, ru: капучино, uk: капучино, bg: капучино, el: καπουτσίνο, tr: kapuçino, ar: كابتشينو, he: קפוצ'ינו, hi: कैपुचीनो, th: คาปูชิโน่ | คาปู, id: kapucino | capucino | cappucino | capuccino | capcin, zh: 卡布奇诺 | 卡布基诺 | 卡布其诺 | 卡布奇洛, ja: カプチーノ, ko: 카푸치노 }
 
   flat white:
     course: drink
@@ -79,7 +79,7 @@ dishes:
     defining: coffee 260
     usual: ice 100, syrup 12
     occasional: milk
-    names: { en: cold brew | nitro cold brew, es: café con hielo | café helado, fr: café glacé, it: caffè freddo | shakerato, pt: café gelado, nl: ijskoffie, sv: iskaffe, cs: ledová káva, ru: айс кофе | колд брю, el: φρέντο εσπρέσο | φραπέ | φρέντο, zh: 冰咖啡 | 冷萃, ja: アイスコーヒー, ko: 콜드브루 | 아이스커피, tr: soğuk kahve, ar: آيس كوفي, he: קפה קר }
+    names: { en: cold brew | nitro cold brew, es: café con hielo | café helado, fr: café glacé, it: caffè freddo | shakerato, pt: café gelado, nl: ijskoffie, sv: iskaffe, cs: ledová káva, ru: айс кофе | колд брю, el: φρέντο εσπρέσο | φραπέ | φρέντο, zh: 冰咖啡 | 冷萃, ja: アイスコーヒー, ko: 콜드브루 | 아이스커피, tr: soğuk kahve, ar: آيس كوفي, he: קפה קר, th: โคลด์บรูว์ }
 
   frappe:
     course: drink
@@ -132,32 +132,32 @@ dishes:
     course: drink
     defining: tea 330
     usual: sugar 20, lemon 10
-    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай, bg: студен чай, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว, zh: 冰红茶 }
+    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай, bg: студен чай, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว | ชาดำเย็น | เนสที, zh: 冰红茶 }
 
   lemonade:
     course: drink
     generic: true
     usual: water 310, lemon juice 40, sugar 38
-    names: { en: limeade | pink lemonade | lemon squash, es: limonada | limonada helada, fr: limonade | citronnade | citron pressé, it: limonata, de: limonade | limo, pt: limonada, nl: limonade, sv: lemonad, pl: lemoniada, cs: limonáda, ru: лимонад, uk: лимонад, bg: лимонада | цитронада, el: λεμονάδα, tr: limonata, ar: ليموناضة, he: לימונדה, hi: लेमोनेड, zh: 柠檬水, ja: レモネード, ko: 레모네이드 | 에이드, vi: nước chanh | đá chanh | chanh đá | chanh mật ong | chanh sả, ms: limau ais | air limau | limau suam | limau panas | limau asam boi }
+    names: { en: limeade | pink lemonade | lemon squash, es: limonada | limonada helada, fr: limonade | citronnade | citron pressé, it: limonata, de: limonade | limo, pt: limonada, nl: limonade, sv: lemonad, pl: lemoniada, cs: limonáda, ru: лимонад, uk: лимонад, bg: лимонада | цитронада, el: λεμονάδα, tr: limonata, ar: ليموناضة, he: לימונדה, hi: लेमोनेड, zh: 柠檬水, ja: レモネード, ko: 레모네이드 | 에이드, vi: nước chanh | đá chanh | chanh đá | chanh mật ong | chanh sả, ms: limau ais | air limau | limau suam | limau panas | limau asam boi, th: น้ำมะนาว | เลมอนเนด }
 
   slush:
     course: drink
     generic: true
     usual: ice 280, syrup 80, juice 60
-    names: { en: slushie | slushy | frozen lemonade | cooler | icee | slushee | slurpee | granita drink, es: granizado | raspado, fr: granité, pt: raspadinha, cs: ledová tříšť, el: γρανίτα, zh: 冰沙 | 沙冰, ko: 슬러시, vi: chanh tuyết }
+    names: { en: slushie | slushy | frozen lemonade | cooler | icee | slushee | slurpee | granita drink, es: granizado | raspado, fr: granité, pt: raspadinha, cs: ledová tříšť, el: γρανίτα, zh: 冰沙 | 沙冰, ko: 슬러시, vi: chanh tuyết, th: ปั่น | น้ำปั่น | เกล็ดหิมะ | สเลอปี้, ja: フローズン }
 
   fruit punch:
     course: drink
     usual: juice 200, water 120, sugar 20
     occasional: rum
-    names: { en: punch, es: ponche, de: punsch, ru: пунш }
+    names: { en: punch, es: ponche, de: punsch, ru: пунш, th: พั้นช์ | พันช์ }
 
   cocktail:
     course: drink
     generic: true
     usual: spirits 50, juice 80, syrup 20, ice 60
     occasional: egg white, liqueur
-    names: { en: mixed drink | long drink | fizz | swizzle | libation | nightcap | tipple | aperitivo cocktail, es: cóctel | combinado | cubata | trago, fr: cocktail, it: cocktail, de: cocktail | longdrink, pt: coquetel | drinque, nl: cocktail, sv: cocktail, pl: koktajl, cs: koktejl, ru: коктейль, uk: коктейль, bg: коктейл, el: κοκτέιλ, tr: kokteyl, ar: كوكتيل, he: קוקטייל, hi: कॉकटेल, th: ค็อกเทล, vi: cốc tai, id: koktail, ms: koktel, zh: 鸡尾酒, ja: カクテル, ko: 칵테일 }
+    names: { en: mixed drink | long drink | fizz | swizzle | libation | nightcap | tipple | aperitivo cocktail, es: cóctel | combinado | cubata | trago, fr: cocktail, it: cocktail, de: cocktail | longdrink, pt: coquetel | drinque, nl: cocktail, sv: cocktail, pl: koktajl, cs: koktejl, ru: коктейль, uk: коктейль, bg: коктейл, el: κοκτέιλ, tr: kokteyl, ar: كوكتيل, he: קוקטייל, hi: कॉकटेल, th: ค็อกเทล, vi: cốc tai, id: koktail, ms: koktel, zh: 鸡尾酒, ja: カクテル | カシスオレンジ | カシオレ | ファジーネーブル | カシスウーロン | ジンバック | ジンリッキー | キティ | レッドアイ | ソルティドッグ | ブルドッグ, ko: 칵테일 }
 
   mocktail:
     course: drink
@@ -339,6 +339,7 @@ dishes:
   screwdriver:
     course: drink
     defining: vodka 50, orange juice 150
+    names: { ja: スクリュードライバー }
 
   white russian:
     course: drink
@@ -373,7 +374,7 @@ dishes:
   shandy:
     course: drink
     defining: beer 250, lemon-lime soda 220
-    names: { en: radler | lager top, es: clara con limón, fr: panaché, de: radler | alsterwasser }
+    names: { en: radler | lager top, es: clara con limón, fr: panaché, de: radler | alsterwasser, ja: シャンディガフ }
 
   eggnog:
     course: drink
@@ -402,7 +403,7 @@ dishes:
     course: drink
     defining: sparkling water 290, syrup 45
     occasional: cream
-    names: { pt: soda italiana }
+    names: { pt: soda italiana, th: อิตาเลี่ยนโซดา | อิตาเลียนโซดา }
 
   highball:
     course: drink

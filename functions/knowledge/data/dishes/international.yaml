@@ -13,7 +13,7 @@ dishes:
     generic: true
     usual: vegetable stock 260, onion 20, carrot 25, potato 50, vegetable oil 9, salt 0.5, soup base 1
     occasional: wheat flour, cream, chicken stock
-    names: { es: sopa, fr: soupe | potage, it: zuppa | minestra, de: suppe | süppchen, pt: sopa, nl: soep, sv: soppa, pl: zupa, cs: polévka | polievka, ru: суп | похлёбка, uk: суп | юшка, bg: супа | чорба, el: σούπα, tr: çorba | çorbası, ar: شوربة | حساء, he: מרק, hi: सूप, th: ซุป, vi: súp | xúp | soup, id: sup, ms: sup, zh: 汤, ja: スープ, ko: 수프 | 스프 }
+    names: { es: sopa, fr: soupe | potage, it: zuppa | minestra, de: suppe | süppchen, pt: sopa, nl: soep, sv: soppa, pl: zupa, cs: polévka | polievka, ru: суп | похлёбка, uk: суп | юшка, bg: супа | чорба, el: σούπα, tr: çorba | çorbası, ar: شوربة | حساء, he: מרק, hi: सूप, th: ซุป | ซุบ, vi: súp | xúp | soup, id: sup, ms: sup, zh: 汤, ja: スープ | ズッパ, ko: 수프 | 스프 }
 
   cream soup:
     course: soup
@@ -38,7 +38,7 @@ dishes:
     generic: true
     usual: beef 150, potato 100, carrot 50, onion 40, vegetable stock 150, tomato paste 12, vegetable oil 15, wheat flour 8, salt 1
     occasional: red wine, butter, worcestershire sauce, soup base
-    names: { en: ragout | fricot, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое, uk: рагу | печеня | душенина, bg: манджа | задушено месо, el: γιαχνί | στάμνας, tr: yahni, ar: يخني | مرقة | تبسي | برام, he: נזיד | תבשיל, hi: स्टू, th: สตูว์, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
+    names: { en: ragout | fricot, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое, uk: рагу | печеня | душенина, bg: манджа | задушено месо, el: γιαχνί | στάμνας, tr: yahni, ar: يخني | مرقة | تبسي | برام, he: נזיד | תבשיל, hi: स्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
 
   sandwich:
     course: main
@@ -46,7 +46,7 @@ dishes:
     defining: bread 100
     usual: lettuce 15, tomato 30, butter 4, mayonnaise 15, dough improver 0.5, salt 0.8
     occasional: cheese, mustard
-    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo, fr: sandwich, it: panino | tramezzino | panuozzo | sfilatino, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
+    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo, fr: sandwich, it: panino | tramezzino | panuozzo | sfilatino, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช | แซนวิส | แซนด์วิส, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
 
   toasted sandwich:
     course: main
@@ -82,7 +82,7 @@ dishes:
     defining: burger bun 80
     usual: ground beef 120, lettuce 15, tomato 25, onion 12, pickle 12, butter 3, mayonnaise 10, ketchup 8
     occasional: cheese, mustard
-    names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | quarter pounder burger | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer, fr: burger | hamburger, it: hamburger, de: burger | hamburger, pt: hambúrguer | burguer | framburguer, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر, he: המבורגר | בורגר, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
+    names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | quarter pounder burger | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer, fr: burger | hamburger, it: hamburger, de: burger | hamburger, pt: hambúrguer | burguer | framburguer, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر, he: המבורגר | בורגר, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์ | เบอเกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
 
   pizza:
     course: main
@@ -91,7 +91,7 @@ dishes:
     defining: pizza dough 230
     usual: mozzarella 110, tomato sauce 90, olive oil 6
     occasional: parmesan
-    names: { en: pizzetta | flatbread pizza | apizza | za | thin crust | hand tossed crust | hand tossed pizza | thin crust pizza | thick crust | original crust, es: pizza, fr: pizza, it: pizza | pizze | pinsa, de: pizza | pizzen, pt: pizza | brotinho | pizza broto, nl: pizza, sv: pizza, pl: pizza, cs: pizza, ru: пицца, uk: піца, bg: пица, el: πίτσα, tr: pizza, ar: بيتزا, he: פיצה, hi: पिज़्ज़ा | पिज्जा | पिजा, th: พิซซ่า, vi: bánh pizza, id: piza, ms: piza, zh: 披萨 | 比萨 | 批萨 | 匹萨 | 比萨饼, ja: ピザ | ピッツァ, ko: 피자 }
+    names: { en: pizzetta | flatbread pizza | apizza | za | thin crust | hand tossed crust | hand tossed pizza | thin crust pizza | thick crust | original crust, es: pizza, fr: pizza, it: pizza | pizze | pinsa, de: pizza | pizzen, pt: pizza | brotinho | pizza broto, nl: pizza, sv: pizza, pl: pizza, cs: pizza, ru: пицца, uk: піца, bg: пица, el: πίτσα, tr: pizza, ar: بيتزا, he: פיצה, hi: पिज़्ज़ा | पिज्जा | पिजा, th: พิซซ่า | พิชซ่า, vi: bánh pizza, id: piza, ms: piza, zh: 披萨 | 比萨 | 批萨 | 匹萨 | 比萨饼, ja: ピザ | ピッツァ, ko: 피자 }
 
   bowl:
     course: main
@@ -125,7 +125,7 @@ dishes:
     generic: true
     usual: sirloin 230, butter 12, vegetable oil 8, black pepper 1
     occasional: soybean oil
-    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard, nl: biefstuk, pl: stek | befsztyk, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα, tr: biftek, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: bistik | steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
+    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard, nl: biefstuk, pl: stek | befsztyk, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα, tr: biftek, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: bistik | steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
 
   omelette:
     course: main
@@ -330,7 +330,7 @@ dishes:
     defining: egg 120
     usual: butter 10, milk 16, salt 0.4
     occasional: cream, soybean oil
-    names: { en: two scrambled | three scrambled, es: huevos revueltos | revuelto, fr: œufs brouillés | brouillade, it: uova strapazzate, de: rührei | eierspeise, pt: ovos mexidos, nl: roerei, sv: äggröra, pl: jajecznica, cs: míchaná vejce | míchaná vajíčka, ru: скрэмбл | яичница-болтунья, uk: скрембл, bg: бъркани яйца, el: αυγά σκραμπλ, ar: بيض مخفوق | سكرامبل, he: ביצה מקושקשת | מקושקשת, th: ไข่คน, vi: trứng bác, id: telur orak-arik | orak arik | orak arik telur | telor orak arik, zh: 美式炒蛋, ja: スクランブルエッグ, ko: 스크램블에그 | 스크램블 | 에그스크램블 | 스크럼블, ms: telur hancur, tr: çırpılmış yumurta }
+    names: { en: two scrambled | three scrambled, es: huevos revueltos | revuelto, fr: œufs brouillés | brouillade, it: uova strapazzate, de: rührei | eierspeise, pt: ovos mexidos, nl: roerei, sv: äggröra, pl: jajecznica, cs: míchaná vejce | míchaná vajíčka, ru: скрэмбл | яичница-болтунья, uk: скрембл, bg: бъркани яйца, el: αυγά σκραμπλ, ar: بيض مخفوق | سكرامبل, he: ביצה מקושקשת | מקושקשת, th: ไข่คน | ไข่กวน, vi: trứng bác, id: telur orak-arik | orak arik | orak arik telur | telor orak arik, zh: 美式炒蛋, ja: スクランブルエッグ, ko: 스크램블에그 | 스크램블 | 에그스크램블 | 스크럼블, ms: telur hancur, tr: çırpılmış yumurta }
 
   fried egg:
     course: side

@@ -32,7 +32,7 @@ dishes:
     defining: pork bone broth 390
     usual: chicken stock 0, lard 14, wood ear 12, sesame 2
     occasional: milk
-    names: { en: tonkotsu | hakata ramen, zh: 豚骨拉面, ja: 豚骨ラーメン | とんこつラーメン | とんこつ | 豚骨 | 博多ラーメン | 家系ラーメン, ko: 돈코츠라멘 | 돈코츠 }
+    names: { en: tonkotsu | hakata ramen, zh: 豚骨拉面, ja: 豚骨ラーメン | とんこつラーメン | とんこつ | 豚骨 | 博多ラーメン | 家系ラーメン, ko: 돈코츠라멘 | 돈코츠, th: ทงคตสึ }
   chashu men:
     like: ramen
     english: ramen with extra pork
@@ -45,7 +45,7 @@ dishes:
     defining: ramen noodles 230, tahini 26
     usual: chicken stock 340, ground pork 60, chili oil 12, soy sauce 18, doubanjiang 6, bok choy 35
     occasional: soy milk, dried shrimp, cashew, peanut, egg
-    names: { en: tan tan men | tantan ramen | tan tan ramen | tan tan | tan tan soup, ja: 担々麺 | 担担麺 | 坦々麺 | タンタンメン, ko: 탄탄멘 | 탄탄면 }
+    names: { en: tan tan men | tantan ramen | tan tan ramen | tan tan | tan tan soup, ja: 担々麺 | 担担麺 | 坦々麺 | タンタンメン, ko: 탄탄멘 | 탄탄면, th: ทันทันเมน }
   tsukemen:
     like: ramen
     english: dipping ramen
@@ -133,7 +133,7 @@ dishes:
     defining: udon noodles 260
     usual: udon broth 340, scallion 6, kamaboko 10
     occasional: tenkasu, egg, dried shrimp
-    names: { en: udon | kake udon, ru: удон, th: อุด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん | おかめうどん | しっぽくうどん | 稲庭うどん | 伊勢うどん | 五島うどん, ko: 우동 }
+    names: { en: udon | kake udon, ru: удон, th: อุด้ง | อูด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん | おかめうどん | しっぽくうどん | 稲庭うどん | 伊勢うどん | 五島うどん, ko: 우동 }
   kitsune udon:
     like: udon soup
     english: udon with sweet fried tofu
@@ -191,7 +191,7 @@ dishes:
     defining: soba noodles 260
     usual: mentsuyu 85, scallion 5, nori 0.6, wasabi 1
     occasional: quail egg
-    names: { en: mori soba, ja: ざるそば | もりそば | せいろ | ざる蕎麦 | ざる | 板そば | 十割そば | 二八そば, ko: 냉모밀 | 메밀소바 }
+    names: { en: mori soba, ja: ざるそば | もりそば | せいろ | ざる蕎麦 | ざる | 板そば | 十割そば | 二八そば | へぎそば, ko: 냉모밀 | 메밀소바 }
   kamo nanban:
     like: soba soup
     english: soba with duck and leek

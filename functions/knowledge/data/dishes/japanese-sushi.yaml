@@ -7,7 +7,7 @@ dishes:
     main: salmon
     defining: sushi rice 40
     usual: salmon 26, wasabi 0.5, soy sauce 3
-    names: { en: nigiri sushi | nigirizushi, pt: niguiri, ru: нигири, uk: нігірі, he: ניגירי, zh: 握寿司, ja: 握り | にぎり | 握り寿司 | にぎり寿司, ko: 니기리 }
+    names: { en: nigiri sushi | nigirizushi, pt: niguiri, ru: нигири, uk: нігірі, he: ניגירי, zh: 握寿司, ja: 握り | にぎり | 握り寿司 | にぎり寿司, ko: 니기리, th: นิกิริ }
   sashimi:
     course: starter
     method: raw
@@ -15,7 +15,7 @@ dishes:
     pieces: 6
     main: tuna
     usual: tuna 95, daikon 20, soy sauce 8, wasabi 1.5
-    names: { es: sashimi, fr: sashimi, it: sashimi, de: sashimi, pt: sashimi, ru: сашими, uk: сашимі, bg: сашими, el: σασίμι, ar: ساشيمي, he: סשימי, th: ซาชิมิ, vi: sashimi, id: sashimi, zh: 刺身 | 生鱼片 | 鱼生, ja: 刺身 | 刺し身 | お刺身 | 刺し | 刺 | お造り | 造り | 薄造り | 活造り | 姿造り | 洗い | 昆布締め | 昆布〆, ko: 사시미, tr: saşimi, en: usuzukuri }
+    names: { es: sashimi, fr: sashimi, it: sashimi, de: sashimi, pt: sashimi, ru: сашими, uk: сашимі, bg: сашими, el: σασίμι, ar: ساشيمي, he: סשימי, th: ซาชิมิ | ซาซิมิ | ปลาดิบ, vi: sashimi, id: sashimi, zh: 刺身 | 生鱼片 | 鱼生, ja: 刺身 | 刺し身 | お刺身 | 刺し | 刺 | お造り | 造り | 薄造り | 活造り | 姿造り | 洗い | 昆布締め | 昆布〆 | さしみ | おつくり, ko: 사시미, tr: saşimi, en: usuzukuri }
   sashimi platter:
     course: main
     method: raw
@@ -39,7 +39,7 @@ dishes:
     defining: sushi rice 90, nori 1.5
     usual: cucumber 30, soy sauce 5
     occasional: sesame, wasabi
-    names: { en: hosomaki | maki roll | makizushi | maki sushi, pt: hossomaki, ru: маки, uk: макі, ar: ماكي, he: מאקי, ja: 巻き | 巻 | 細巻き | 細巻 | 巻き寿司 | 巻寿司 | 海苔巻き, nl: hoshomaki | hoso maki, pl: maki | hosomaki, cs: maki | hosomaki }
+    names: { en: hosomaki | maki roll | makizushi | maki sushi, pt: hossomaki, ru: маки, uk: макі, ar: ماكي, he: מאקי, ja: 巻き | 巻 | 細巻き | 細巻 | 巻き寿司 | 巻寿司 | 海苔巻き, nl: hoshomaki | hoso maki, pl: maki | hosomaki, cs: maki | hosomaki, th: มากิ | ข้าวห่อสาหร่าย }
   sushi roll:
     course: main
     generic: true
@@ -66,7 +66,7 @@ dishes:
     defining: sushi rice 55, nori 1.5
     usual: salmon 32, cucumber 12, soy sauce 4
     occasional: mayonnaise, sesame, cream cheese
-    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司 }
+    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ }
   gunkan:
     course: starter
     generic: true
@@ -134,7 +134,7 @@ dishes:
     defining: sushi rice 140, nori 2, avocado 30
     usual: surimi 42, cucumber 20, mayonnaise 10, sesame 3, soy sauce 6
     occasional: crab, tobiko
-    names: { en: california maki | california sushi roll, fr: california, ru: ролл калифорния | калифорния, uk: каліфорнія, zh: 加州卷, ja: カリフォルニアロール, ko: 캘리포니아롤 }
+    names: { en: california maki | california sushi roll, fr: california, ru: ролл калифорния | калифорния, uk: каліфорнія, zh: 加州卷, ja: カリフォルニアロール, ko: 캘리포니아롤, th: แคลิฟอร์เนียโรล | แคลิฟอร์เนียมากิ | แคลิฟอร์เนีย }
   spicy tuna roll:
     course: main
     pieces: 8
@@ -227,7 +227,7 @@ dishes:
     defining: horse mackerel 80, miso 8
     usual: scallion 8, ginger 3
     occasional: sesame
-    names: { ja: なめろう }
+    names: { ja: なめろう | さんが焼き }
   shime saba:
     course: starter
     english: vinegared mackerel
@@ -275,3 +275,18 @@ dishes:
     defining: sushi rice 90, cockle 25, cucumber 20
     usual: nori 2, soy sauce 5
     names: { ja: ひもきゅう | ひもきゅう巻 }
+
+  sarada maki:
+    course: main
+    english: sushi roll with crab stick and mayonnaise
+    defining: sushi rice 170, nori 3
+    usual: surimi 35, mayonnaise 15, lettuce 15, egg 20, soy sauce 8
+    occasional: canned tuna, shrimp
+    names: { ja: サラダ巻 | サラダ巻き | サラダ軍艦 | シーサラダ | レタス巻 | レタス巻き }
+
+  corn gunkan:
+    course: starter
+    english: sushi with corn and mayonnaise
+    defining: sushi rice 40, corn 20, nori 1
+    usual: mayonnaise 8
+    names: { ja: コーン軍艦 }

@@ -6,7 +6,7 @@ dishes:
     defining: glutinous rice flour 24
     usual: red bean paste 38, sugar 9, water 22
     occasional: kinako, sesame, peanut, cream
-    names: { en: mochi, ru: моти, th: โมจิ, zh: 麻薯 | 大福 | 麻糬 | 雪媚娘, ja: 大福 | だいふく | 草餅 | 桜餅 | 柏餅, ko: 모찌 | 찹쌀떡 | 찰떡, vi: bánh mochi, fr: perles de coco | perle de coco }
+    names: { en: mochi, ru: моти, th: โมจิ | ไดฟูกุ, zh: 麻薯 | 大福 | 麻糬 | 雪媚娘, ja: 大福 | だいふく | 草餅 | 桜餅 | 柏餅, ko: 모찌 | 찹쌀떡 | 찰떡, vi: bánh mochi, fr: perles de coco | perle de coco }
   mochi ice cream:
     course: dessert
     pieces: 2
@@ -21,21 +21,21 @@ dishes:
     defining: rice flour 48
     usual: water 48, sugar 16, soy sauce 6
     occasional: kinako, red bean paste, sesame
-    names: { en: mitarashi dango, ja: だんご | みたらし団子 | お団子 | 串団子 | みたらし | しらたま | 白玉 }
+    names: { en: mitarashi dango, ja: だんご | みたらし団子 | お団子 | 串団子 | みたらし | しらたま | 白玉, th: ดังโงะ | ชิราทามะ }
   dorayaki:
     course: dessert
     english: red bean pancake
     defining: wheat flour 24, egg 20, red bean paste 42
     usual: sugar 14, honey 3
     occasional: milk
-    names: { zh: 铜锣烧 | 红豆烧, ja: どら焼き | どらやき | どら焼, ko: 도라야키, vi: bánh rán doremon | bánh rán doraemon | bánh doremon }
+    names: { zh: 铜锣烧 | 红豆烧, ja: どら焼き | どらやき | どら焼, ko: 도라야키, vi: bánh rán doremon | bánh rán doraemon | bánh doremon, th: โดรายากิ }
   taiyaki:
     course: dessert
     english: fish-shaped filled waffle
     defining: wheat flour 36
     usual: red bean paste 48, egg 10, milk 26, sugar 7
     occasional: custard, soybean oil, milk powder
-    names: { zh: 鲷鱼烧 | 车轮饼, ja: たい焼き | たいやき | 鯛焼き | 今川焼き | 大判焼き, ko: 붕어빵, vi: bánh cá nướng | bánh cá taiyaki }
+    names: { zh: 鲷鱼烧 | 车轮饼, ja: たい焼き | たいやき | 鯛焼き | 今川焼き | 大判焼き, ko: 붕어빵, vi: bánh cá nướng | bánh cá taiyaki, th: ไทยากิ }
   warabi mochi:
     course: dessert
     english: bracken jelly in soybean flour
@@ -85,7 +85,7 @@ dishes:
     defining: ice 220
     usual: syrup 50
     occasional: condensed milk, red bean paste
-    names: { ja: かき氷 | カキ氷 | 宇治金時 }
+    names: { ja: かき氷 | カキ氷 | 宇治金時, th: คากิโกริ }
   castella:
     course: dessert
     method: baked
@@ -120,7 +120,7 @@ dishes:
     course: drink
     defining: matcha 3, milk 290
     usual: sugar 14
-    names: { en: green tea latte, ru: матча латте, th: มัทฉะลาเต้ | ชาเขียวนม, zh: 抹茶拿铁, ja: 抹茶ラテ | 抹茶オレ | 抹茶ミルク, ko: 말차라떼 | 녹차라떼 | 그린티라떼 }
+    names: { en: green tea latte, ru: матча латте, th: มัทฉะลาเต้ | ชาเขียวนม | ชาเขียวเย็น | ชาเขียวปั่น, zh: 抹茶拿铁, ja: 抹茶ラテ | 抹茶オレ | 抹茶ミルク, ko: 말차라떼 | 녹차라떼 | 그린티라떼 }
   hojicha latte:
     course: drink
     english: roasted green tea latte
@@ -187,3 +187,61 @@ dishes:
     defining: wheat flour 25
     usual: lard 12, sugar 12
     names: { ja: ちんすこう }
+
+  japanese sweet potato cake:
+    course: dessert
+    method: baked
+    defining: sweet potato 90
+    usual: butter 10, cream 12, egg yolk 8, sugar 14
+    names: { ja: スイートポテト }
+
+  daigaku imo:
+    course: dessert
+    method: deep-fried
+    english: candied sweet potato with sesame
+    defining: sweet potato 120, sugar 20
+    usual: black sesame 2, soy sauce 3, vegetable oil 10
+    names: { ja: 大学芋 | 大学いも }
+
+  kinako mochi:
+    course: dessert
+    english: rice cakes in roasted soy flour
+    defining: rice cake 90, kinako 12
+    usual: sugar 12
+    names: { ja: 安倍川餅 | あべかわ | 信玄餅 }
+
+  zunda mochi:
+    course: dessert
+    english: rice cakes in sweet edamame paste
+    defining: rice cake 80, edamame 45
+    usual: sugar 15
+    names: { ja: ずんだ餅 | ずんだもち }
+
+  gohei mochi:
+    course: snack
+    method: grilled
+    english: grilled rice cake with walnut miso
+    defining: rice 110, miso 12
+    usual: walnut 6, sesame 4, soy sauce 4, sugar 10
+    occasional: peanut
+    names: { ja: 五平餅 | 五平もち }
+
+  isobe mochi:
+    course: snack
+    method: grilled
+    english: grilled rice cake with soy sauce and nori
+    defining: rice cake 100, soy sauce 8, nori 1
+    names: { ja: いそべ焼き | 磯辺餅 | 磯辺焼き | いそべ餅 }
+
+  japanese mixed juice:
+    course: drink
+    english: fruit blended with milk
+    defining: banana 60, mandarin 50
+    usual: milk 130, peach 40
+    names: { ja: ミックスジュース }
+
+  japanese egg milkshake:
+    course: drink
+    defining: milk 200
+    usual: egg 40, sugar 18
+    names: { ja: ミルクセーキ }

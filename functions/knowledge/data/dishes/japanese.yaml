@@ -48,7 +48,7 @@ dishes:
     defining: japanese simmering sauce 70
     usual: daikon 140, carrot 25
     occasional: chicken, fried tofu
-    names: { ja: 煮 | 煮物 | 煮付け | 煮付 | 煮つけ | うま煮 | 炊き合わせ | 含め煮 | 旨煮 | おばんざい | 炊いたん }
+    names: { ja: 煮 | 煮物 | 煮付け | 煮付 | 煮つけ | うま煮 | 炊き合わせ | 含め煮 | 旨煮 | おばんざい | 炊いたん | 治部煮 | 吉野煮 | のっぺ | 落とし煮 | 炒り煮 }
   teishoku:
     course: main
     generic: true
@@ -57,7 +57,7 @@ dishes:
     defining: short-grain rice 200
     usual: chicken 130, miso soup 180, pickled vegetables 20, cabbage 40, soy sauce 8, vegetable oil 8
     occasional: egg, sesame, mayonnaise
-    names: { ja: 定食 | 御膳 | 膳 | 会席 | 懐石 }
+    names: { ja: 定食 | 御膳 | 膳 | 会席 | 懐石 | 定 }
   bento:
     course: main
     generic: true
@@ -65,7 +65,7 @@ dishes:
     defining: short-grain rice 200
     usual: chicken 100, teriyaki sauce 20, tamagoyaki 30, pickled vegetables 15, vegetable 60, vegetable oil 8
     occasional: sesame, panko, shrimp, mayonnaise
-    names: { en: bento box, ru: бенто, ja: 弁当 | お弁当 | 幕の内弁当 | お子様ランチ | お子様プレート, ko: 벤또 }
+    names: { en: bento box, ru: бенто, ja: 弁当 | お弁当 | 幕の内弁当 | お子様ランチ | お子様プレート, ko: 벤또, th: เบนโตะ }
   nabe:
     course: main
     method: boiled
@@ -74,7 +74,7 @@ dishes:
     english: Japanese hot pot
     usual: udon broth 320, chicken 130, napa cabbage 120, tofu 80, shiitake 30, leek 40
     occasional: shrimp, egg, ponzu, udon noodles
-    names: { en: nabemono, ja: 鍋 | なべ | 水炊き | ちり鍋 | 鍋物, ko: 나베 | 밀푀유나베 }
+    names: { en: nabemono, ja: 鍋 | なべ | 水炊き | ちり鍋 | 鍋物, ko: 나베 | 밀푀유나베, th: นาเบะ }
   aemono:
     course: starter
     generic: true
@@ -90,7 +90,7 @@ dishes:
     main: beef
     usual: beef 170, zucchini 55, onion 45, bean sprouts 55, soy sauce 16, vegetable oil 12, butter 10
     occasional: sesame, yum yum sauce, shrimp
-    names: { en: hibachi | teppan, ru: тепаньяки, zh: 铁板烧, ja: 鉄板焼き | 鉄板焼, ko: 철판구이 }
+    names: { en: hibachi | teppan, ru: тепаньяки, zh: 铁板烧, ja: 鉄板焼き | 鉄板焼, ko: 철판구이, th: เทปันยากิ | เทปัน }
   teriyaki:
     course: main
     method: grilled
@@ -98,7 +98,7 @@ dishes:
     main: chicken thigh
     defining: teriyaki sauce 45
     usual: chicken thigh 190, vegetable oil 6, cabbage 35
-    names: { ru: терияки, uk: теріякі, ar: ترياكي, he: טריאקי, th: เทอริยากิ | เทริยากิ, zh: 照烧, ja: 照り焼き | 照焼 | 照焼き | てりやき | テリヤキ, ko: 데리야끼 | 데리야키, bg: терияки, el: τεριγιάκι, hi: टेरियाकी }
+    names: { ru: терияки, uk: теріякі, ar: ترياكي, he: טריאקי, th: เทอริยากิ | เทริยากิ | เทริ, zh: 照烧, ja: 照り焼き | 照焼 | 照焼き | てりやき | テリヤキ | 照り | てり | きじ焼き, ko: 데리야끼 | 데리야키, bg: терияки, el: τεριγιάκι, hi: टेरियाकी }
   tempura:
     course: starter
     method: deep-fried
@@ -139,7 +139,7 @@ dishes:
     defining: vegetable oil 16
     usual: chicken thigh 160, potato starch 16, wheat flour 7, soy sauce 12, sake 6, ginger 3, garlic 2
     occasional: egg, sesame oil, mayonnaise
-    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage }
+    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage }
   tonkatsu:
     course: main
     method: deep-fried
@@ -157,7 +157,7 @@ dishes:
     defining: panko coating 50, vegetable oil 24
     usual: chicken 150, cabbage 50, tonkatsu sauce 25
     occasional: mayonnaise, sesame
-    names: { ja: カツ | かつ, ko: 까스 | 카츠 | 규카츠 | 규가츠 | 모듬카츠, id: katsu | chiken katsu }
+    names: { ja: カツ | かつ, ko: 까스 | 카츠 | 규카츠 | 규가츠 | 모듬카츠, id: katsu | chiken katsu, th: คัตสึ | คัทสึ }
   menchi katsu:
     course: starter
     method: deep-fried
@@ -197,7 +197,7 @@ dishes:
     defining: potato 110, panko coating 40
     usual: ground beef 20, onion 18, vegetable oil 18, tonkatsu sauce 14
     occasional: butter
-    names: { zh: 可乐饼, ja: コロッケ, ko: 고로케 | 고로께 | 코로케 }
+    names: { zh: 可乐饼, ja: コロッケ, ko: 고로케 | 고로께 | 코로케, th: โคโรเกะ | โคร็อกเกะ }
   cream korokke:
     course: starter
     method: deep-fried
@@ -217,14 +217,14 @@ dishes:
     defining: panko coating 45, vegetable oil 20
     usual: pork 75, onion 35, tonkatsu sauce 24
     occasional: shrimp, quail egg
-    names: { en: kushiage, ja: 串カツ | 串かつ | 串揚げ | 串揚 }
+    names: { en: kushiage, ja: 串カツ | 串かつ | 串揚げ | 串揚 | 串あげ }
   chicken nanban:
     course: main
     method: deep-fried
     english: fried chicken with sweet vinegar and tartar sauce
     defining: chicken thigh 170, mayonnaise 35, egg 35
     usual: wheat flour 16, vegetable oil 18, soy sauce 14, rice vinegar 14, sugar 10
-    names: { ja: チキン南蛮, ko: 치킨난반 }
+    names: { ja: チキン南蛮, ko: 치킨난반, th: นัมบัง }
   nanbanzuke:
     course: starter
     method: deep-fried
@@ -242,7 +242,7 @@ dishes:
     english: grilled chicken skewers
     defining: chicken thigh 105
     usual: yakitori tare 16, leek 15
-    names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치, en: negima }
+    names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치, en: negima, th: ยากิโทริ }
   kushiyaki:
     course: starter
     method: grilled
@@ -268,7 +268,7 @@ dishes:
     english: glazed fried chicken wings
     defining: chicken wing 150
     usual: yakitori tare 20, potato starch 7, vegetable oil 9, sesame 2
-    names: { ja: 手羽先唐揚げ | 手羽先揚げ }
+    names: { ja: 手羽先唐揚げ | 手羽先揚げ | てばさき }
   yakiniku:
     course: main
     method: grilled
@@ -306,7 +306,7 @@ dishes:
     defining: ground beef 110
     usual: ground pork 55, onion 40, panko 14, egg 16, milk 14, tonkatsu sauce 22, ketchup 14, vegetable oil 7
     occasional: butter, cheese
-    names: { en: hambagu | hamburg steak, ja: ハンバーグ | ハンバーグステーキ, ko: 함박스테이크 | 함박 | 햄버그스테이크 | 함바그 | 햄벅 | 햄벅스테이크 | 함박스텍 }
+    names: { en: hambagu | hamburg steak, ja: ハンバーグ | ハンバーグステーキ | バーグ, ko: 함박스테이크 | 함박 | 햄버그스테이크 | 함바그 | 햄벅 | 햄벅스테이크 | 함박스텍, th: แฮมเบิร์ก }
   sukiyaki:
     course: main
     method: stewed
@@ -314,7 +314,7 @@ dishes:
     defining: fatty beef 150, japanese simmering sauce 110
     usual: tofu 80, napa cabbage 80, shirataki 50, leek 40, shiitake 25, egg 50, sugar 8
     occasional: udon noodles
-    names: { ru: сукияки, zh: 寿喜烧 | 寿喜锅, ja: すき焼き | すき焼 | すきやき | すき鍋, ko: 스키야키 }
+    names: { ru: сукияки, zh: 寿喜烧 | 寿喜锅, ja: すき焼き | すき焼 | すきやき | すき鍋, ko: 스키야키, th: สุกี้ยากี้ | สุกี้ยากิ }
   shabu-shabu:
     course: main
     method: boiled
@@ -358,7 +358,7 @@ dishes:
     defining: udon broth 170
     usual: daikon 80, egg 50, kamaboko 70, shirataki 40, fried tofu 30, mustard 2
     occasional: beef tendon, octopus
-    names: { zh: 关东煮, ja: おでん }
+    names: { zh: 关东煮, ja: おでん, th: โอเด้ง }
   nikujaga:
     course: starter
     method: stewed
@@ -396,7 +396,7 @@ dishes:
     english: simmered chicken and root vegetables
     defining: chicken thigh 55, lotus root 35, burdock 28
     usual: carrot 28, shiitake 18, japanese simmering sauce 50, sesame oil 2
-    names: { ja: 筑前煮 | がめ煮 }
+    names: { ja: 筑前煮 | がめ煮 | いりどり | 炒り鶏 }
   saba misoni:
     course: main
     method: stewed
@@ -510,7 +510,7 @@ dishes:
     defining: okonomiyaki batter 160, cabbage 130
     usual: pork belly 40, okonomiyaki sauce 35, mayonnaise 18, bonito flakes 2, tenkasu 10, vegetable oil 8
     occasional: dried shrimp, squid
-    names: { ru: окономияки, zh: 大阪烧, ja: お好み焼き | お好み焼 | おこのみやき | ねぎ焼き | ねぎ焼 | モダン | 粉もの, ko: 오코노미야키 | 오꼬노미야끼 | 오코노미야끼, vi: bánh xèo nhật | bánh xèo nhật bản }
+    names: { ru: окономияки, zh: 大阪烧, ja: お好み焼き | お好み焼 | おこのみやき | ねぎ焼き | ねぎ焼 | モダン | 粉もの, ko: 오코노미야키 | 오꼬노미야끼 | 오코노미야끼, vi: bánh xèo nhật | bánh xèo nhật bản, th: โอโคโนมิยากิ | พิซซ่าญี่ปุ่น }
   butatama:
     like: okonomiyaki
     english: pork okonomiyaki
@@ -565,7 +565,7 @@ dishes:
     english: Japanese rolled omelette
     defining: egg 120
     usual: dashi 32, sugar 6, soy sauce 4, mirin 4, vegetable oil 5
-    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく }
+    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく | 出し巻 | 出汁巻 | だしまき | 厚焼き | 厚焼 | たまご焼き, th: ไข่หวาน | ไข่ม้วน }
   chawanmushi:
     course: starter
     method: steamed
@@ -589,7 +589,7 @@ dishes:
     defining: tofu 170
     usual: potato starch 14, vegetable oil 13, mentsuyu 65, daikon 18, bonito flakes 1
     occasional: wheat flour
-    names: { en: agedashi | age tofu | agedashi dofu, ja: 揚げ出し豆腐 | 揚げだし豆腐 | 揚出し豆腐 | 揚げ出し }
+    names: { en: agedashi | age tofu | agedashi dofu, ja: 揚げ出し豆腐 | 揚げだし豆腐 | 揚出し豆腐 | 揚げ出し | あげだし | 揚出し | 揚出 | 揚げだし }
   hiyayakko:
     course: starter
     english: chilled tofu
@@ -610,7 +610,7 @@ dishes:
     english: miso-glazed eggplant
     defining: eggplant 160, miso glaze 28
     usual: vegetable oil 13, sesame 1.5
-    names: { en: miso eggplant | miso aubergine, ja: 田楽 | なす田楽 | 茄子田楽 }
+    names: { en: miso eggplant | miso aubergine, ja: 田楽 | なす田楽 | 茄子田楽 | でんがく }
   goma-ae:
     course: side
     method: boiled
@@ -668,7 +668,7 @@ dishes:
     english: Japanese pickles
     defining: pickled vegetables 60
     occasional: soy sauce, bonito flakes
-    names: { en: oshinko, ja: 漬物 | 漬け物 | お新香 | おしんこ | 浅漬け | ぬか漬け | 香の物 | 一本漬け | 新香 | ぬか漬 | しば漬け | 奈良漬 | お漬物 }
+    names: { en: oshinko, ja: 漬物 | 漬け物 | お新香 | おしんこ | 浅漬け | ぬか漬け | 香の物 | 一本漬け | 新香 | ぬか漬 | しば漬け | 奈良漬 | お漬物 | つけもの }
   tataki kyuri:
     course: side
     method: raw
@@ -749,7 +749,7 @@ dishes:
     defining: short-grain rice 110
     usual: nori 1.5, salt 0.8
     occasional: salmon, bonito flakes, soy sauce, sesame, mayonnaise
-    names: { en: omusubi, ru: онигири, zh: 饭团, ja: おにぎり | おむすび | むすび, ko: 삼각김밥 | 오니기리, pt: oniguiri }
+    names: { en: omusubi, ru: онигири, zh: 饭团, ja: おにぎり | おむすび | むすび, ko: 삼각김밥 | 오니기리, pt: oniguiri, th: โอนิกิริ }
   yaki onigiri:
     course: snack
     method: grilled
@@ -764,7 +764,7 @@ dishes:
     defining: short-grain rice 150
     usual: dashi 150, green tea 60, nori 1, soy sauce 4, sesame 1, wasabi 1
     occasional: salmon, umeboshi
-    names: { en: chazuke, ja: お茶漬け | 茶漬け | 茶漬 | お茶漬, ko: 오차즈케 }
+    names: { en: chazuke, ja: お茶漬け | 茶漬け | 茶漬 | お茶漬 | おちゃづけ | ちゃづけ, ko: 오차즈케 }
   zosui:
     course: main
     method: boiled
@@ -790,7 +790,7 @@ dishes:
     defining: short-grain rice 180, egg 55
     usual: soy sauce 7
     occasional: dashi
-    names: { ja: 卵かけご飯 | 卵かけごはん | たまごかけご飯 | 玉子かけご飯 }
+    names: { ja: 卵かけご飯 | 卵かけごはん | たまごかけご飯 | 玉子かけご飯 | たまごかけごはん }
   gyudon:
     course: main
     method: stewed
@@ -798,14 +798,14 @@ dishes:
     defining: short-grain rice 260, fatty beef 90, japanese simmering sauce 60
     usual: onion 50, pickled ginger 6
     occasional: egg
-    names: { en: gyu don, zh: 肥牛饭 | 牛丼, ja: 牛丼 | 牛めし, ko: 규동 | 스테키동 | 스테끼동 }
+    names: { en: gyu don, zh: 肥牛饭 | 牛丼, ja: 牛丼 | 牛めし, ko: 규동 | 스테키동 | 스테끼동, th: กิวด้ง }
   oyakodon:
     course: main
     method: stewed
     english: chicken and egg rice bowl
     defining: short-grain rice 260, chicken thigh 90, egg 95
     usual: onion 40, japanese simmering sauce 70
-    names: { en: oyako don, zh: 亲子丼 | 亲子饭 | 亲子盖饭, ja: 親子丼 | 木の葉丼, ko: 오야코동 }
+    names: { en: oyako don, zh: 亲子丼 | 亲子饭 | 亲子盖饭, ja: 親子丼 | 木の葉丼 | 衣笠丼, ko: 오야코동, th: โอยาโกะด้ง }
   katsudon:
     course: main
     method: deep-fried
@@ -813,7 +813,7 @@ dishes:
     english: pork cutlet and egg rice bowl
     defining: short-grain rice 260, pork loin 105, panko coating 40
     usual: egg 60, vegetable oil 20, onion 40, japanese simmering sauce 70
-    names: { en: katsu don, zh: 猪排丼, ja: カツ丼 | かつ丼 | かつ重 | カツとじ | 他人丼, ko: 가츠동 | 카츠동 | 돈까스덮밥 }
+    names: { en: katsu don, zh: 猪排丼, ja: カツ丼 | かつ丼 | かつ重 | カツとじ | 他人丼, ko: 가츠동 | 카츠동 | 돈까스덮밥, th: คัตสึด้ง }
   tendon rice bowl:
     course: main
     method: deep-fried
@@ -835,7 +835,7 @@ dishes:
     english: minced chicken rice bowl
     defining: short-grain rice 250, ground chicken 85
     usual: egg 50, japanese simmering sauce 35
-    names: { ja: そぼろ丼 | 三色丼 | そぼろご飯, ko: 소보로덮밥 | 소보로동 }
+    names: { ja: そぼろ丼 | 三色丼 | そぼろご飯 | 二色丼, ko: 소보로덮밥 | 소보로동 }
   tenshinhan:
     course: main
     method: pan-fried
@@ -875,7 +875,7 @@ dishes:
     defining: short-grain rice 250, beef 75
     usual: onion 70, mushroom 25, beef stock 110, tomato paste 18, wheat flour 11, butter 12, red wine 15, worcestershire sauce 6
     occasional: soy sauce
-    names: { ja: ハヤシライス, ko: 하이라이스 | 하야시라이스 | 하이스 }
+    names: { ja: ハヤシライス | ハヤシ | ハッシュドビーフ, ko: 하이라이스 | 하야시라이스 | 하이스 }
   omurice:
     course: main
     method: pan-fried
@@ -883,7 +883,7 @@ dishes:
     defining: egg 120, short-grain rice 220
     usual: chicken 45, onion 30, ketchup 42, butter 14, milk 14, vegetable oil 6
     occasional: wheat flour, soy sauce
-    names: { en: omu rice, zh: 蛋包饭, ja: オムライス, ko: 오므라이스 | 돈무라이스 }
+    names: { en: omu rice, zh: 蛋包饭, ja: オムライス | オム | ハントンライス, ko: 오므라이스 | 돈무라이스, th: ข้าวห่อไข่ | ออมไรซ์ }
   doria:
     course: main
     method: baked
@@ -953,7 +953,7 @@ dishes:
     defining: fried tofu 85
     usual: carrot 8, japanese simmering sauce 40, sesame 1
     occasional: egg, ginkgo nut
-    names: { ja: がんもどき | がんも }
+    names: { ja: がんもどき | がんも | 飛竜頭 | ひろうす }
   zoni:
     course: soup
     method: boiled
@@ -968,7 +968,7 @@ dishes:
     english: root vegetable and tofu soup
     defining: udon broth 200
     usual: tofu 35, daikon 30, carrot 16, burdock 14, sesame oil 2
-    names: { ja: けんちん汁 | 芋煮 | けんちんじる | のっぺい汁 | のっぺ汁 | すいとん | だご汁 | せんべい汁 }
+    names: { ja: けんちん汁 | 芋煮 | けんちんじる | のっぺい汁 | のっぺ汁 | すいとん | だご汁 | せんべい汁 | けんちん }
   sekihan:
     course: side
     method: steamed
@@ -1037,7 +1037,7 @@ dishes:
     english: egg-topped simmered dish
     defining: egg 100
     usual: chicken 60, onion 40, japanese simmering sauce 75
-    names: { ja: 卵とじ | 玉子とじ | とじ | 柳川 }
+    names: { ja: 卵とじ | 玉子とじ | とじ | 柳川 | 親子煮 | とじ煮 | 親子 }
   choregi salad:
     course: salad
     method: raw
@@ -1150,7 +1150,7 @@ dishes:
     defining: miso 14
     usual: scallion 60, rice vinegar 8, sugar 5, mustard 1
     occasional: squid
-    names: { ja: ぬた | 酢味噌和え | 酢みそ和え }
+    names: { ja: ぬた | 酢味噌和え | 酢みそ和え | 一文字ぐるぐる }
   nikumaki:
     course: starter
     method: grilled
@@ -1286,3 +1286,110 @@ dishes:
     usual: ponzu 15
     occasional: egg yolk
     names: { ja: オニスラ | オニオンスライス }
+
+  datemaki:
+    course: starter
+    method: baked
+    english: sweet rolled omelette with fish paste
+    defining: egg 60, kamaboko 25
+    usual: sugar 10, dashi 10, soy sauce 2
+    names: { ja: 伊達巻 | 伊達巻き | だて巻き }
+
+  matsumaezuke:
+    course: side
+    english: squid and herring roe pickled in soy sauce
+    defining: dried squid 15, kombu 8, soy sauce 12
+    usual: fish roe 20, mirin 10, carrot 10
+    names: { ja: 松前漬け | 松前漬 }
+
+  japanese mayonnaise salad:
+    course: side
+    main: burdock
+    defining: burdock 80, mayonnaise 22
+    usual: carrot 15, sesame 3, soy sauce 4
+    names: { ja: ごぼうサラダ | 牛蒡サラダ }
+
+  japanese pumpkin salad:
+    course: side
+    defining: pumpkin 110
+    usual: mayonnaise 20, onion 10
+    occasional: cream cheese, almond
+    names: { ja: かぼちゃサラダ | 南瓜サラダ | かぼちゃのサラダ | パンプキンサラダ }
+
+  harusame salad:
+    course: side
+    english: glass noodle salad
+    defining: glass noodles 80
+    usual: cucumber 25, ham 15, egg 12, soy sauce 8, sesame oil 4, rice vinegar 8
+    names: { ja: 春雨サラダ | 中華サラダ | 中華春雨 }
+
+  ninjin shirishiri:
+    course: side
+    method: stir-fried
+    english: shredded carrot with egg and tuna
+    defining: carrot 100, egg 40
+    usual: canned tuna 25, soy sauce 4, vegetable oil 8
+    occasional: sesame
+    names: { ja: しりしり | にんじんしりしり }
+
+  hirayachi:
+    course: snack
+    method: pan-fried
+    english: thin Okinawan pancake
+    defining: wheat flour 50, egg 40
+    usual: dashi 70, garlic chives 15, canned tuna 20, vegetable oil 8, okonomiyaki sauce 12
+    names: { ja: ヒラヤーチー }
+
+  japanese piccata:
+    course: main
+    method: pan-fried
+    generic: true
+    main: pork
+    english: piccata in egg batter
+    defining: egg 50
+    usual: pork 130, wheat flour 10, parmesan 6, vegetable oil 12, ketchup 15
+    names: { ja: ピカタ }
+
+  turkish rice plate:
+    course: main
+    english: pilaf with spaghetti and a pork cutlet
+    defining: rice 200, tonkatsu 130, spaghetti 100
+    usual: demi-glace 40, ketchup 20, butter 8
+    names: { ja: トルコライス | ボルガライス | エスカロップ }
+
+  nanban fry:
+    course: main
+    method: deep-fried
+    generic: true
+    main: chicken
+    english: fried dish in sweet vinegar
+    defining: wheat flour 15, soy sauce 12
+    usual: chicken 150, egg 15, rice vinegar 15, sugar 10, vegetable oil 18
+    occasional: tartar sauce, dashi
+    names: { ja: 南蛮 | 南蛮揚げ }
+
+  sesame-crusted fry:
+    course: starter
+    method: deep-fried
+    generic: true
+    main: chicken
+    english: dish fried in sesame
+    defining: sesame 12
+    usual: chicken 110, wheat flour 12, egg 12, soy sauce 6, vegetable oil 15
+    names: { ja: 利休揚げ | 南部揚げ | 利休焼き | 南部焼き }
+
+  tofu pouch:
+    course: side
+    method: boiled
+    defining: fried tofu 30
+    usual: rice cake 40, japanese simmering sauce 25
+    occasional: egg
+    names: { ja: 巾着 | きんちゃく | 信田巻 | 信田巻き | 信田煮 | 宝袋 }
+
+  japanese dried fish:
+    course: main
+    method: grilled
+    main: horse mackerel
+    english: grilled half-dried fish
+    usual: horse mackerel 140, daikon 30, soy sauce 6
+    names: { ja: 一夜干し | 開き }

@@ -261,7 +261,7 @@ dishes:
     defining: short-grain rice 260, kimchi 110
     usual: egg 50, vegetable oil 16, sesame oil 4, gochujang 8, nori 1, pressed ham 35
     occasional: butter, cheese
-    names: { en: kimchi bokkeumbap, zh: 泡菜炒饭, ja: キムチチャーハン, ko: 김치볶음밥 | 김볶 | 김볶밥 }
+    names: { en: kimchi bokkeumbap, zh: 泡菜炒饭, ja: キムチチャーハン | ポックンパ, ko: 김치볶음밥 | 김볶 | 김볶밥 }
   gimbap:
     course: main
     generic: true
@@ -366,7 +366,7 @@ dishes:
     defining: chicken thigh 190, spicy korean marinade 60
     usual: cabbage 90, sweet potato 45, rice cake 45, vegetable oil 10
     occasional: cheese, oyster sauce
-    names: { en: dak galbi, ja: タッカルビ | ダッカルビ, ko: 닭갈비 }
+    names: { en: dak galbi, ja: タッカルビ | ダッカルビ, ko: 닭갈비, th: ทัคคาลบี้ }
   buldak:
     course: main
     method: grilled
@@ -538,7 +538,7 @@ dishes:
     defining: sweet potato noodles 160
     usual: soy sauce 16, sesame oil 8, beef 30, spinach 25, carrot 20, onion 25, shiitake 15, sugar 7, sesame 1.5, vegetable oil 5
     occasional: egg, pork, oyster sauce
-    names: { en: chapchae | jap chae | chap chae | jabchae, ru: чапче, ja: チャプチェ, ko: 잡채, vi: miến trộn hàn quốc }
+    names: { en: chapchae | jap chae | chap chae | jabchae, ru: чапче, ja: チャプチェ, ko: 잡채, vi: miến trộn hàn quốc, th: จับแช }
   tteokbokki:
     course: snack
     method: stewed
@@ -546,7 +546,7 @@ dishes:
     defining: rice cake 190, gochujang 32
     usual: kamaboko 45, anchovy kelp stock 110, sugar 12, scallion 12, soy sauce 5
     occasional: egg, wheat flour, sesame, shrimp
-    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki | bánh gạo sốt cay, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 떡튀순 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
+    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก | ต๊อก, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki | bánh gạo sốt cay, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 떡튀순 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
   rabokki:
     like: tteokbokki
     english: spicy rice cakes with ramen
@@ -1055,7 +1055,7 @@ dishes:
     defining: instant noodles 260
     usual: water 330, egg 40, scallion 8, gochugaru 2, soy sauce 8, salt 2, beef stock 40, milk powder 1
     occasional: dried anchovy, clam, sesame oil
-    names: { en: ramyun, ru: рамён, ko: 라면 | 신라면 | 진라면 | 너구리라면 | 안성탕면 | 사발면 | 용기라면, vi: mì cay | mỳ cay | mì cay hàn quốc | mì kim chi }
+    names: { en: ramyun, ru: рамён, ko: 라면 | 신라면 | 진라면 | 너구리라면 | 안성탕면 | 사발면 | 용기라면, vi: mì cay | mỳ cay | mì cay hàn quốc | mì kim chi, th: รามยอน }
   jajangmyeon:
     course: main
     method: stir-fried
@@ -1063,7 +1063,7 @@ dishes:
     defining: wheat noodles 290, chunjang sauce 230
     usual: cucumber 14
     occasional: egg, shrimp, squid, milk powder
-    names: { en: jjajangmyeon | jajangmyun | jjajang, ru: чачжанмён, vi: mì tương đen | mỳ tương đen | mì đen, zh: 韩式炸酱面, ja: チャジャンミョン, ko: 짜장면 | 자장면 | 짜장 | 간짜장 | 쟁반짜장 | 짜파게티 | 짜파구리 | 유니짜장 | 사천짜장 | 짬짜면 | 자장 }
+    names: { en: jjajangmyeon | jajangmyun | jjajang, ru: чачжанмён, vi: mì tương đen | mỳ tương đen | mì đen, zh: 韩式炸酱面, ja: チャジャンミョン, ko: 짜장면 | 자장면 | 짜장 | 간짜장 | 쟁반짜장 | 짜파게티 | 짜파구리 | 유니짜장 | 사천짜장 | 짬짜면 | 자장, th: จาจังมยอน }
   jajangbap:
     course: main
     method: stir-fried
@@ -1127,13 +1127,13 @@ dishes:
     defining: ice 130
     usual: milk 150, condensed milk 32, red bean paste 70, rice cake 22, kinako 6
     occasional: almond, ice cream, cornflakes
-    names: { en: patbingsu | bingsoo, th: บิงซู, ja: ピンス, ko: 빙수 | 팥빙수 }
+    names: { en: patbingsu | bingsoo, th: บิงซู | บิงชู, ja: ピンス, ko: 빙수 | 팥빙수 }
   injeolmi:
     course: dessert
     english: rice cake in soybean flour
     defining: sticky rice 85, kinako 12
     usual: sugar 7
-    names: { ko: 인절미 }
+    names: { ko: 인절미, th: อินจอลมี }
   songpyeon:
     course: dessert
     method: steamed

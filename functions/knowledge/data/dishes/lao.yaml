@@ -17,7 +17,7 @@ dishes:
     defining: rice noodles 220, chicken stock 400
     usual: chicken 80, fish sauce 10, fried onion 5, ginger 3
     occasional: soy sauce, blood
-    names: { en: khao piak, th: ข้าวเปียกเส้น | ก๋วยจั๊บญวน }
+    names: { en: khao piak, th: ข้าวเปียกเส้น | ก๋วยจั๊บญวน | ข้าวเปียก }
   khao poon:
     course: main
     method: boiled

@@ -10,7 +10,7 @@ dishes:
     defining: masala spices 6
     usual: chicken 150, onion 70, tomato 60, vegetable oil 22, ginger garlic paste 10, water 70, yogurt 20, salt 1.7
     occasional: cream, ghee, coconut milk, cashew, peanut, mustard seed, wheat flour, fish sauce
-    names: { en: curried, es: curry, fr: curry | cari, it: curry, de: curry, pt: caril, nl: curry | kerrie, sv: curry, pl: curry, cs: kari | karí, ru: карри, uk: карі | каррі, bg: къри, el: κάρυ | κάρι, tr: köri, ar: كاري, he: קארי, hi: करी, th: กะหรี่, vi: cà ri | cari | ca ri | càri, id: kari | kare, ms: kari | kuah kari | masak kari, zh: 咖喱 | 咖哩 | 加厘 | 架喱 | 加力 | 咖厘 | 加喱 | 咖里 | 加里, ja: カリー, ko: 커리 }
+    names: { en: curried, es: curry, fr: curry | cari, it: curry, de: curry, pt: caril, nl: curry | kerrie, sv: curry, pl: curry, cs: kari | karí, ru: карри, uk: карі | каррі, bg: къри, el: κάρυ | κάρι, tr: köri, ar: كاري, he: קארי, hi: करी, th: กะหรี่ | เคอร์รี่ | กระหรี่, vi: cà ri | cari | ca ri | càri, id: kari | kare, ms: kari | kuah kari | masak kari, zh: 咖喱 | 咖哩 | 加厘 | 架喱 | 加力 | 咖厘 | 加喱 | 咖里 | 加里, ja: カリー, ko: 커리 }
   stir-fry:
     course: main
     method: stir-fried
@@ -65,7 +65,7 @@ dishes:
     defining: sushi rice 170
     usual: salmon 60, nori 3, soy sauce 10, wasabi 2, pickled ginger 8
     occasional: shrimp, surimi, sesame, mayonnaise, egg
-    names: { es: sushi, fr: sushi, it: sushi, de: sushi, pt: sushi, nl: sushi, sv: sushi, pl: sushi, cs: sushi | suši, ru: суши, uk: суші, bg: суши, el: σούσι, tr: suşi, ar: سوشي, he: סושי, hi: सुशी, th: ซูชิ, vi: sushi, id: sushi, ms: sushi, zh: 寿司, ja: 寿司 | 鮨 | すし | 寿し, ko: 초밥 | 스시 }
+    names: { es: sushi, fr: sushi, it: sushi, de: sushi, pt: sushi, nl: sushi, sv: sushi, pl: sushi, cs: sushi | suši, ru: суши, uk: суші, bg: суши, el: σούσι, tr: suşi, ar: سوشي, he: סושי, hi: सुशी, th: ซูชิ | ข้าวปั้น | ซูซิ, vi: sushi, id: sushi, ms: sushi, zh: 寿司, ja: 寿司 | 鮨 | すし | 寿し, ko: 초밥 | 스시 }
   kebab:
     course: main
     method: grilled
@@ -92,7 +92,7 @@ dishes:
     main: chicken
     defining: chicken 130, satay sauce 50
     usual: satay marinade 20, cucumber 25
-    names: { en: sate | satay skewer | satai, es: satay | brocheta satay, fr: satay | saté, it: satay, de: satay | saté | saté-spieß | satéspieß | satay spieß, pt: satay, nl: saté | sateh | kipsaté, sv: satay, pl: satay, cs: satay, ru: сатай | сатэ, uk: сатай, bg: сатай, el: σατάι, tr: satay, ar: ساتاي, he: סאטה, hi: साते, th: สะเต๊ะ, vi: satay, id: sate | satai | maranggi, ms: satay | sate, zh: 沙爹 | 沙嗲, ja: サテ | サテー, ko: 사테 }
+    names: { en: sate | satay skewer | satai, es: satay | brocheta satay, fr: satay | saté, it: satay, de: satay | saté | saté-spieß | satéspieß | satay spieß, pt: satay, nl: saté | sateh | kipsaté, sv: satay, pl: satay, cs: satay, ru: сатай | сатэ, uk: сатай, bg: сатай, el: σατάι, tr: satay, ar: ساتاي, he: סאטה, hi: साते, th: สะเต๊ะ | สเต๊ะ, vi: satay, id: sate | satai | maranggi, ms: satay | sate, zh: 沙爹 | 沙嗲, ja: サテ | サテー, ko: 사테 }
   bao:
     course: starter
     method: steamed
@@ -103,21 +103,21 @@ dishes:
     defining: bao dough 110
     usual: pork 70, soy sauce 6, scallion 6, sesame oil 2, sugar 3
     occasional: oyster sauce, hoisin sauce, egg, peanut, mayonnaise
-    names: { en: bao bun | baozi | steamed bun | hirata bun | pau | siopao | bau, es: pan bao, fr: brioche vapeur, de: bao, ru: бао | баоцзы, th: ซาลาเปา, vi: bánh bao, id: bakpao | bakpau | bapao | pao, ms: pau, zh: 包子 | 包 | 大包, ja: 中華まん | 肉まん | 豚まん, ko: 왕만두, he: באן | באנים | באו }
+    names: { en: bao bun | baozi | steamed bun | hirata bun | pau | siopao | bau, es: pan bao, fr: brioche vapeur, de: bao, ru: бао | баоцзы, th: ซาลาเปา | เปา, vi: bánh bao, id: bakpao | bakpau | bapao | pao, ms: pau, zh: 包子 | 包 | 大包, ja: 中華まん | 肉まん | 豚まん | ピザまん, ko: 왕만두, he: באן | באנים | באו }
   mixed vegetable stir-fry:
     course: main
     method: stir-fried
     defining: broccoli 70, carrot 45, napa cabbage 80, vegetable oil 18
     usual: mushroom 40, snow pea 35, baby corn 25, garlic 8, soy sauce 14, cornstarch 3
     occasional: oyster sauce, sesame oil, celery
-    names: { en: stir-fried mixed vegetables, th: ผัดผักรวม | ผัดผักรวมมิตร | ผัดผัก, vi: rau xào | rau củ xào, zh: 炒时蔬 | 清炒时蔬 | 炒杂菜 | 炒什菜, ko: 야채볶음 | 채소볶음 }
+    names: { en: stir-fried mixed vegetables, th: ผัดผักรวม | ผัดผักรวมมิตร | ผัดผัก | สามสหาย | สี่สหาย, vi: rau xào | rau củ xào, zh: 炒时蔬 | 清炒时蔬 | 炒杂菜 | 炒什菜, ko: 야채볶음 | 채소볶음 }
   prawn crackers:
     course: snack
     method: deep-fried
     defining: tapioca starch 28, shrimp 7, vegetable oil 14
     usual: salt 1, sugar 1
     occasional: wheat flour, egg, fish
-    names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi | nuvole di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy }
+    names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi | nuvole di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง | ข้าวเกรียบ, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy }
   coconut rice:
     course: side
     method: steamed

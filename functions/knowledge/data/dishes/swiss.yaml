@@ -6,7 +6,7 @@ dishes:
     course: main
     defining: gruyère 115, swiss cheese 85
     usual: white wine 80, bread 160, cornstarch 4, fruit brandy 6, garlic 2
-    names: { en: fondue, fr: fondue savoyarde | fondue moitié-moitié, de: käsefondue | fondue, ru: фондю, zh: 芝士火锅, ja: チーズフォンデュ, ko: 퐁듀, tr: fondü, ar: فوندو, he: פונדו }
+    names: { en: fondue, fr: fondue savoyarde | fondue moitié-moitié, de: käsefondue | fondue, ru: фондю, zh: 芝士火锅, ja: チーズフォンデュ, ko: 퐁듀, tr: fondü, ar: فوندو, he: פונדו, th: ฟองดู | ฟองดูว์ }
 
   raclette dinner:
     course: main
@@ -47,7 +47,7 @@ dishes:
     main: chicken breast
     defining: ham 35, swiss cheese 40, breading 55
     usual: chicken breast 155, vegetable oil 26
-    names: { en: chicken cordon bleu, es: san jacobo | libritos | librito | libritos de lomo, ru: кордон блю, bg: кордон бльо, ar: كوردون بلو | كوردن بلو, ja: コルドンブルー, uk: кордон блю, el: κορντόν μπλε, he: קורדון בלו, th: กอร์ดองเบลอ, zh: 蓝带猪排, ko: 코돈부르 | 꼬르동블루 | 코돈블루, cs: gordon bleu | gordon blue | cordon blue | gordon, it: valdostana | cotoletta alla valdostana | portafoglio, pl: kotlet szwajcar | kotlet szwajcarski | szwajcar }
+    names: { en: chicken cordon bleu, es: san jacobo | libritos | librito | libritos de lomo, ru: кордон блю, bg: кордон бльо, ar: كوردون بلو | كوردن بلو, ja: コルドンブルー, uk: кордон блю, el: κορντόν μπλε, he: קורדון בלו, th: กอร์ดองเบลอ | กอดองเบลอ | กอดองเบอร์, zh: 蓝带猪排, ko: 코돈부르 | 꼬르동블루 | 코돈블루, cs: gordon bleu | gordon blue | cordon blue | gordon, it: valdostana | cotoletta alla valdostana | portafoglio, pl: kotlet szwajcar | kotlet szwajcarski | szwajcar }
 
   berner platte:
     course: main

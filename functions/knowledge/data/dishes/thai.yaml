@@ -16,7 +16,7 @@ dishes:
     english: wide rice noodles fried with soy sauce
     defining: rice noodles 250, dark soy sauce 12
     usual: pork 90, egg 50, chinese broccoli 70, thai stir-fry sauce 25, vegetable oil 25, garlic 6
-    names: { en: pad see you | pad si ew | phat si io | pad siew | pad se ew | pad see u | pad see eiw | pad see ewe | pad si io | see ew, th: ผัดซีอิ๊ว, ko: 팟씨유 }
+    names: { en: pad see you | pad si ew | phat si io | pad siew | pad se ew | pad see u | pad see eiw | pad see ewe | pad si io | see ew, th: ผัดซีอิ๊ว | ผัดซีอิ้ว, ko: 팟씨유 }
   drunken noodles:
     course: main
     method: stir-fried
@@ -42,7 +42,7 @@ dishes:
     defining: glass noodles 200
     usual: egg 50, chicken 90, cabbage 50, tomato 30, onion 30, thai stir-fry sauce 35, vegetable oil 20
     occasional: celery
-    names: { th: ผัดวุ้นเส้น }
+    names: { th: ผัดวุ้นเส้น | ผัดโป๊ยเซียน | โป๊ยเซียน }
   kuay teow kua gai:
     course: main
     method: stir-fried
@@ -67,7 +67,7 @@ dishes:
     defining: rice noodles 170, beef stock 350
     usual: beef 80, blood 15, dark soy sauce 12, fish sauce 10, water spinach 35, bean sprouts 35, fermented tofu 4, pork rind 8
     occasional: peanut, liver
-    names: { en: kuay teow reua | kuay tiew reua | guay tiew ruea | kuay tiew rua, th: ก๋วยเตี๋ยวเรือ | ก๋วยเตี๋ยวน้ำตก }
+    names: { en: kuay teow reua | kuay tiew reua | guay tiew ruea | kuay tiew rua, th: ก๋วยเตี๋ยวเรือ | ก๋วยเตี๋ยวน้ำตก | เล็กน้ำตก | เส้นเล็กน้ำตก | เส้นใหญ่น้ำตก | เส้นหมี่น้ำตก | หมี่น้ำตก | เตี๋ยวเรือ }
   kuay teow:
     course: main
     method: boiled
@@ -77,13 +77,13 @@ dishes:
     defining: rice noodles 180
     usual: pork bone broth 380, pork 70, fish ball 30, bean sprouts 40, fish sauce 10, soy sauce 8, garlic 5, vegetable oil 6
     occasional: peanut, celery, dried shrimp
-    names: { en: guay tiew | kuai tiao | kuay tiew | kway tiew | gway tiew, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว }
+    names: { en: guay tiew | kuai tiao | kuay tiew | kway tiew | gway tiew, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว | เส้นเล็กน้ำ | เส้นเล็กแห้ง | เส้นเล็กน้ำใส | เล็กแห้ง | เล็กน้ำ | ใหญ่น้ำ | ใหญ่แห้ง | เส้นหมี่น้ำ | เส้นหมี่น้ำใส | เส้นหมี่แห้ง | เส้นใหญ่น้ำ | เส้นใหญ่แห้ง | ก๋วยเตี๋ยวแคะ | ก๋วยเตี๋ยวบก }
   tom yum noodles:
     like: kuay teow
     defining: chili flakes 3, lime juice 15
     usual: peanut 12, sugar 8, thai chili jam 10
     occasional: egg
-    names: { en: sukhothai noodles, th: ก๋วยเตี๋ยวต้มยำ | ก๋วยเตี๋ยวสุโขทัย }
+    names: { en: sukhothai noodles, th: ก๋วยเตี๋ยวต้มยำ | ก๋วยเตี๋ยวสุโขทัย | เส้นเล็กต้มยำ | เส้นใหญ่ต้มยำ | เส้นหมี่ต้มยำ | เล็กต้มยำ | ต้มยำแห้ง | แห้งต้มยำ | ต้มยำโบราณ | ต้มยำสุโขทัย }
   yen ta fo:
     course: main
     method: boiled
@@ -91,7 +91,7 @@ dishes:
     defining: rice noodles 180, pork bone broth 350, fermented tofu 15
     usual: fish ball 50, squid 35, fried tofu 25, water spinach 45, ketchup 15, fish sauce 8, wonton wrapper 10
     occasional: blood, shrimp
-    names: { en: yentafo, th: เย็นตาโฟ }
+    names: { en: yentafo, th: เย็นตาโฟ | โฟ | ตาโฟ }
   ba mee moo daeng:
     course: main
     method: boiled
@@ -148,7 +148,7 @@ dishes:
     defining: red curry paste 30
     usual: coconut milk 200, chicken 130, fish sauce 14, palm sugar 8, eggplant 50, bamboo shoots 35, thai basil 4
     occasional: peanut, soy sauce
-    names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ, ja: タイカレー }
+    names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ | แกงบอน | แกงรัญจวน | แกงขี้เหล็ก | แกงพริก, ja: タイカレー }
   green curry:
     course: main
     method: stewed
@@ -172,7 +172,7 @@ dishes:
     defining: yellow curry paste 30, coconut milk 220
     usual: chicken 130, potato 80, onion 35, fish sauce 14, palm sugar 8, vegetable oil 6
     occasional: peanut, evaporated milk
-    names: { en: thai yellow curry | gaeng karee | kaeng kari | gaeng garee | gang garee | gang karee | kang karee, es: curry amarillo, fr: curry jaune, it: curry giallo, de: gelbes curry, nl: gele curry, sv: gul curry, pl: żółte curry, cs: žluté kari, ru: жёлтый карри, th: แกงกะหรี่, zh: 黄咖喱, ja: イエローカレー }
+    names: { en: thai yellow curry | gaeng karee | kaeng kari | gaeng garee | gang garee | gang karee | kang karee, es: curry amarillo, fr: curry jaune, it: curry giallo, de: gelbes curry, nl: gele curry, sv: gul curry, pl: żółte curry, cs: žluté kari, ru: жёлтый карри, th: แกงกะหรี่ | แกงกระหรี่, zh: 黄咖喱, ja: イエローカレー }
   massaman curry:
     course: main
     method: stewed
@@ -332,7 +332,7 @@ dishes:
     defining: green papaya 150, fermented fish 22, crab 20
     usual: thai lime dressing 35, tomato 35, long bean 20
     occasional: peanut
-    names: { th: ตำปูปลาร้า | ส้มตำปูปลาร้า | ตำปลาร้า | ตำลาว | ตำซั่ว | ตำป่า, ms: pupala | somtam pupala, en: thum mak hoong | tam mak hoong | tum mak hoong }
+    names: { th: ตำปูปลาร้า | ส้มตำปูปลาร้า | ตำปลาร้า | ตำลาว | ตำซั่ว | ตำป่า | ตำมั่ว | ตำโคราช | ส้มตำลาว | ส้มตำโคราช, ms: pupala | somtam pupala, en: thum mak hoong | tam mak hoong | tum mak hoong }
   thai pounded salad:
     course: salad
     method: raw
@@ -429,7 +429,7 @@ dishes:
     defining: holy basil 10, chili 8
     usual: ground pork 150, garlic 10, thai stir-fry sauce 32, vegetable oil 18, jasmine rice 200
     occasional: egg, long bean
-    names: { en: pad krapow | pad ka prao | pad gra pow | pad kaprao | kra pao | krapow | gra pow | gaprao | ka pow | basil stir fry | pad kaprow | pad gaprao | pad ka prow | pad graprow | kaprow | kapow | gra prow | ka prow | kra prow | kaprao | kraprao | kra prao | grapao | ga prao | kaphrao | thai basil chicken, th: ผัดกะเพรา | กะเพรา | กระเพรา | ผัดกระเพรา | ข้าวกะเพรา | ข้าวกระเพรา | ข้าวผัดกะเพรา | ข้าวผัดกระเพรา, zh: 打抛 | 打抛猪, ja: ガパオ | ガパオライス, ko: 팟카파오, cs: phad gra pao | pad gra pao, ms: pad kra praw | pad krapow | pad kapao | pad kaprao | pakapau }
+    names: { en: pad krapow | pad ka prao | pad gra pow | pad kaprao | kra pao | krapow | gra pow | gaprao | ka pow | basil stir fry | pad kaprow | pad gaprao | pad ka prow | pad graprow | kaprow | kapow | gra prow | ka prow | kra prow | kaprao | kraprao | kra prao | grapao | ga prao | kaphrao | thai basil chicken, th: ผัดกะเพรา | กะเพรา | กระเพรา | ผัดกระเพรา | ข้าวกะเพรา | ข้าวกระเพรา | ข้าวผัดกะเพรา | ข้าวผัดกระเพรา | กะเพราะ | กระเพราะ | กะเพา | กระเพา, zh: 打抛 | 打抛猪, ja: ガパオ | ガパオライス, ko: 팟카파오, cs: phad gra pao | pad gra pao, ms: pad kra praw | pad krapow | pad kapao | pad kaprao | pakapau }
   gai pad med mamuang:
     course: main
     method: stir-fried
@@ -505,7 +505,7 @@ dishes:
     defining: water spinach 200
     usual: garlic 10, chili 4, oyster sauce 14, yellow bean paste 10, vegetable oil 16
     occasional: fish sauce
-    names: { en: pad pak boong | pak boong fai daeng, th: ผัดผักบุ้ง | ผักบุ้งไฟแดง | ผัดผักบุ้งไฟแดง }
+    names: { en: pad pak boong | pak boong fai daeng, th: ผัดผักบุ้ง | ผักบุ้งไฟแดง | ผัดผักบุ้งไฟแดง | ไฟแดง }
   kana moo krob:
     course: main
     method: stir-fried
@@ -549,7 +549,7 @@ dishes:
     english: braised pork leg on rice
     defining: pork knuckle 140, jasmine rice 220
     usual: master stock 60, egg 50, pickled mustard greens 25, oyster sauce 5
-    names: { th: ข้าวขาหมู | ขาหมูพะโล้ }
+    names: { th: ข้าวขาหมู | ขาหมูพะโล้ | ขาหมูเปล่า | ข้าวคากิ }
   khao moo daeng:
     course: main
     method: roasted
@@ -557,7 +557,7 @@ dishes:
     defining: char siu 100, jasmine rice 220
     usual: egg 25, chinese sausage 15, master stock 50, sugar 10, sesame 2, cucumber 25
     occasional: peanut
-    names: { th: ข้าวหมูแดง, en: kao moo dang | kao moo daeng | khao moo dang | kow moo dang }
+    names: { th: ข้าวหมูแดง | ข้าวหมูกรอบ, en: kao moo dang | kao moo daeng | khao moo dang | kow moo dang }
   khao mok gai:
     course: main
     method: steamed
@@ -755,7 +755,7 @@ dishes:
     defining: shrimp paste 15, chili 8
     usual: lime juice 15, palm sugar 8, garlic 8, fish sauce 6, cucumber 60, eggplant 60
     occasional: mackerel, egg
-    names: { en: nam prik, th: น้ำพริกกะปิ | น้ำพริก | น้ำพริกลงเรือ | น้ำพริกปลาทู }
+    names: { en: nam prik, th: น้ำพริกกะปิ | น้ำพริก | น้ำพริกลงเรือ | น้ำพริกปลาทู | น้ำพริกตาแดง | ตาแดง | น้ำชุบ }
   nam prik ong:
     course: starter
     method: stewed
@@ -852,18 +852,18 @@ dishes:
     method: boiled
     english: sweet egg yolk threads
     defining: egg yolk 40, sugar 30
-    names: { th: ฝอยทอง | ทองหยอด | ทองหยิบ, ms: jala mas }
+    names: { th: ฝอยทอง | ทองหยอด | ทองหยิบ | ทองเอก | จ่ามงกุฎ | เสน่ห์จันทน์, ms: jala mas }
   thai iced tea:
     course: drink
     defining: tea 220
     usual: condensed milk 40, evaporated milk 40, sugar 18, ice 100
-    names: { en: thai tea | thai milk tea | thai ice tea | cha yen, th: ชาเย็น | ชาไทย, vi: trà sữa thái | trà thái xanh | trà thái | thái xanh | thái đỏ | trà thái đỏ, zh: 泰式奶茶 }
+    names: { en: thai tea | thai milk tea | thai ice tea | cha yen, th: ชาเย็น | ชาไทย | ชาชัก | ชาซีลอน, vi: trà sữa thái | trà thái xanh | trà thái | thái xanh | thái đỏ | trà thái đỏ, zh: 泰式奶茶 }
   thai iced coffee:
     course: drink
     defining: coffee 220
     usual: condensed milk 35, evaporated milk 30, sugar 15, ice 100
     occasional: soy, sesame
-    names: { en: oliang, th: โอเลี้ยง | กาแฟโบราณ | กาแฟเย็น | เอสเย็น }
+    names: { en: oliang, th: กาแฟโบราณ | กาแฟเย็น | เอสเย็น | ยกล้อ | โอเลี้ยงยกล้อ | โกปี๊ | เนสกาแฟ | กาแฟปั่น | เอสเพรสโซ่เย็น | เอสเปรสโซ่เย็น }
   nom yen:
     course: drink
     english: Thai pink milk
@@ -1007,7 +1007,7 @@ dishes:
     english: winged bean salad
     defining: long bean 110
     usual: shrimp 45, egg 50, peanut 12, coconut milk 30, thai chili jam 14, thai lime dressing 30
-    names: { th: ยำถั่วพู }
+    names: { th: ยำถั่วพู | ยำถั่วพลู }
   kanom jeen nam prik:
     course: main
     english: rice noodles in sweet peanut curry
@@ -1022,7 +1022,7 @@ dishes:
     defining: tapioca pearls 90, peanut 18
     usual: ground pork 35, pickled radish 12, palm sugar 10, fish sauce 5
     occasional: soy sauce
-    names: { th: สาคูไส้หมู | ข้าวเกรียบปากหม้อ | ช่อม่วง }
+    names: { th: สาคูไส้หมู | ข้าวเกรียบปากหม้อ | ช่อม่วง | ปากหม้อ }
   hoi jor:
     course: starter
     method: deep-fried
@@ -1043,7 +1043,7 @@ dishes:
     defining: coconut milk 110
     usual: sugar 25, tapioca starch 22, ice 50
     occasional: sesame
-    names: { th: แกงบวด | บวด | ตะโก้ | ขนมถ้วย | ซ่าหริ่ม | เปียกปูน | ขนมตาล | ขนมต้ม | ขนมกล้วย | ลูกชุบ | สาคูเปียก | ครองแครง | เต้าส่วน | กะละแม | ขนมเข่ง | ขนมเทียน | ข้าวต้มใบกะพ้อ }
+    names: { th: แกงบวด | บวด | ตะโก้ | ขนมถ้วย | ซ่าหริ่ม | เปียกปูน | ขนมตาล | ขนมต้ม | ขนมกล้วย | ลูกชุบ | สาคูเปียก | ครองแครง | เต้าส่วน | กะละแม | ขนมเข่ง | ขนมเทียน | ข้าวต้มใบกะพ้อ | บ้าบิ่น | ขนมบ้าบิ่น | สลิ่ม | ซาหริ่ม | ปลากริม | ปลากริมไข่เต่า | ขนมใส่ไส้ | ขนมสอดไส้ | ขนมโค | ขนมจาก | ข้าวเหนียวมูน | อินทนิล | ขนมมัน | ขนมน้ำดอกไม้ | ขนมดอกบัว }
   american fried rice:
     course: main
     method: stir-fried
@@ -1080,7 +1080,7 @@ dishes:
     defining: egg 35, wheat flour 28
     usual: sugar 22
     occasional: butter
-    names: { th: ขนมไข่ }
+    names: { th: ขนมไข่ | ขนมฝรั่ง | ขนมฝรั่งกุฎีจีน | ขนมสาลี่ | ปุยฝ้าย | ขนมปุยฝ้าย }
 
   khao tang na tang:
     english: rice crackers with pork and peanut dip
@@ -1129,3 +1129,171 @@ dishes:
     defining: egg 100, leafy greens 45
     usual: vegetable oil 14, fish sauce 4
     names: { th: ชะอม | ไข่ชะอม | ชะอมไข่ | ชะอมทอด }
+
+  thai peanut salad:
+    course: salad
+    english: salad with egg and peanut dressing
+    defining: satay sauce 70, lettuce 80
+    usual: egg 50, fried tofu 40, cucumber 50, tomato 40, bean sprouts 30, potato chips 15
+    names: { th: สลัดแขก }
+
+  kuay teow kaeng:
+    course: main
+    method: boiled
+    main: beef
+    english: rice noodles in curry with peanuts
+    defining: rice noodles 200, coconut milk 150, red curry paste 20
+    usual: beef 90, egg 50, peanut 12, pressed tofu 25, bean sprouts 40, fish sauce 10
+    names: { th: ก๋วยเตี๋ยวแขก | ก๋วยเตี๋ยวแกง }
+
+  mee kati:
+    course: main
+    method: stir-fried
+    english: rice vermicelli in coconut sauce
+    defining: rice vermicelli 220, coconut milk 90
+    usual: ground pork 50, egg 40, yellow bean paste 15, pressed tofu 30, bean sprouts 40, fish sauce 6
+    occasional: shrimp, peanut
+    names: { th: หมี่กะทิ | หมี่ชมพู }
+
+  kanom jeen sao nam:
+    course: main
+    english: rice noodles with pineapple and dried shrimp
+    defining: rice vermicelli 220, coconut milk 80, dried shrimp 10
+    usual: pineapple 60, fish ball 50, fish sauce 10, ginger 8
+    occasional: egg
+    names: { th: ขนมจีนซาวน้ำ | ซาวน้ำ }
+
+  thai pork toast:
+    course: starter
+    method: deep-fried
+    defining: bread 60, ground pork 70, egg 30
+    usual: soy sauce 5, vegetable oil 25, acar 30
+    occasional: sesame, fish sauce
+    names: { th: ขนมปังหน้าหมู | ปังหน้าหมู }
+
+  thai chive cakes:
+    course: snack
+    method: pan-fried
+    defining: garlic chives 70, rice flour 40, tapioca starch 25
+    usual: sweet soy sauce 20, vegetable oil 15, water 40
+    occasional: dried shrimp, wheat flour
+    names: { th: ขนมกุยช่าย | กุยช่ายทอด | กุยช่ายนึ่ง | ขนมกุ้ยช่าย | กุ้ยช่ายทอด }
+
+  thai fried tofu:
+    course: starter
+    method: deep-fried
+    defining: fried tofu 150
+    usual: sweet chili sauce 35, peanut 8
+    names: { th: เต้าหู้ทอด }
+
+  thai vegetable fritters:
+    course: snack
+    method: deep-fried
+    main: taro
+    defining: taro 90, wheat flour 30
+    usual: rice flour 15, vegetable oil 22, sweet chili sauce 30, peanut 8
+    occasional: egg, corn
+    names: { th: เผือกทอด | ข้าวโพดทอด | ทอดมันข้าวโพด | ทอดมันหัวปลี | ไชเท้าทอด }
+
+  shrimp in pastry sheets:
+    course: starter
+    method: deep-fried
+    defining: shrimp 110, spring roll wrapper 40
+    usual: egg white 10, lard 10, vegetable oil 20, sweet chili sauce 30
+    occasional: sesame, fish sauce
+    names: { th: กุ้งกระเบื้อง | กุ้งห่มผ้า | กุ้งโสร่ง | กุ้งห่มสไบ }
+
+  thai soy-braised pork:
+    course: main
+    method: stewed
+    main: pork belly
+    defining: pork belly 170, dark soy sauce 15
+    usual: palm sugar 20, garlic 8, oyster sauce 8, fish sauce 5
+    names: { th: หมูฮ้อง | หมูหวาน | หมูอบ | หมูต้มเค็ม | บะเต็ง }
+
+  thai pandan chicken:
+    course: starter
+    method: deep-fried
+    defining: chicken thigh 170, pandan 2
+    usual: soy sauce 10, oyster sauce 8, sesame oil 3, vegetable oil 12, sugar 6
+    names: { th: ไก่ห่อใบเตย }
+
+  thai brown gravy:
+    course: main
+    method: stewed
+    generic: true
+    main: fish maw
+    english: dish in brown gravy
+    defining: soy sauce 12
+    usual: fish maw 40, oyster sauce 15, shiitake 30, cornstarch 10, chicken stock 200, vegetable oil 10
+    occasional: egg, sesame oil, crab
+    names: { th: ราดน้ำแดง | เจี๋ยน | เจี๋ยนน้ำแดง | อบน้ำแดง | ตุ๋นน้ำแดง | กระเพาะปลาน้ำแดง }
+
+  thai tofu in gravy:
+    course: main
+    method: stewed
+    defining: egg tofu 180
+    usual: ground pork 50, soy sauce 10, oyster sauce 15, shiitake 25, cornstarch 8, vegetable oil 15
+    occasional: shrimp, sesame oil
+    names: { th: เต้าหู้น้ำแดง | เต้าหู้ทรงเครื่อง }
+
+  thai baked rice:
+    course: main
+    generic: true
+    method: baked
+    defining: rice 260
+    usual: soy sauce 10, oyster sauce 10, chinese sausage 25, shiitake 20, vegetable oil 12
+    occasional: dried shrimp, egg, cashew
+    names: { th: ข้าวอบ | ข้าวอบหม้อดิน }
+
+  moo manao:
+    course: starter
+    method: boiled
+    main: pork
+    english: pork with lime and garlic
+    defining: pork 150, thai lime dressing 50
+    usual: garlic 12, chinese broccoli 50
+    names: { th: หมูมะนาว }
+
+  thong muan:
+    course: dessert
+    english: crisp coconut wafer rolls
+    defining: coconut milk 30, tapioca starch 20
+    usual: wheat flour 12, egg 12, sugar 18, black sesame 2
+    names: { th: ทองม้วน | ทองพับ | ขนมดอกจอก }
+
+  thai shortbread:
+    course: dessert
+    method: baked
+    defining: wheat flour 30, sugar 18
+    usual: vegetable oil 14, egg yolk 5
+    occasional: butter
+    names: { th: กลีบลำดวน | ขนมผิง | ขนมหน้านวล }
+
+  krayasat:
+    course: dessert
+    english: puffed rice bar with peanuts and sesame
+    defining: puffed rice 20, peanut 18, sesame 8
+    usual: palm sugar 25, coconut milk 12
+    names: { th: กระยาสารท | ถั่วตัด | ตุ๊บตั๊บ | ถั่วกระจก }
+
+  tao tueng:
+    course: dessert
+    english: beans and fruit in longan syrup
+    defining: syrup 45, longan 20, water 150
+    usual: barley 25, adzuki bean 25, ginkgo nut 12, lotus seed 10
+    occasional: peanut
+    names: { th: เต้าทึง | เช็งซิมอี๊ }
+
+  thai herbal drink:
+    course: drink
+    defining: herbal tea 300
+    usual: sugar 25
+    names: { th: น้ำกระเจี๊ยบ | น้ำลำไย | น้ำอัญชัน | น้ำใบเตย | น้ำตะไคร้ | น้ำมะตูม | น้ำใบบัวบก | น้ำสมุนไพร | น้ำมะขาม | จับเลี้ยง | หล่อฮังก๊วย | น้ำบ๊วย }
+
+  thai black iced coffee:
+    course: drink
+    defining: coffee 200
+    usual: sugar 25, ice 120
+    occasional: soy, sesame, evaporated milk
+    names: { th: โอเลี้ยง | โอยั๊วะ | กาแฟดำ | กาแฟดำเย็น }

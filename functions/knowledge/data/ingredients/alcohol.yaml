@@ -16,14 +16,14 @@ beer:
   allergens: [gluten]
   tags: [grain]
   serving: 400
-  names: { en: draft beer | draught beer | craft beer | bottled beer | cerveza | birra | bier, es: cerveza | caña | chela | tercio | botellín, fr: bière | pression, it: birra, de: bier | fassbier | biere, pt: cerveja | chope | chopp | imperial, nl: bier | biertje | pintje | bokbier, sv: öl | fatöl | starköl, pl: piwo | piwny | piwie, cs: pivo | pivní | pivě, ru: пиво | пивной, uk: пиво | пивний, bg: бира | бирен, el: μπύρα | μπίρα, tr: bira | pilsen | tuborg | bomonti, ar: بيرة | جعة, he: בירה | גולדסטאר | מכבי | טובורג, hi: बीयर | बियर, th: เบียร์, vi: bia | bia tươi | bia sài gòn | bia hà nội | bia tiger | huda | larue | tiger | tiger bạc, id: bir | bintang, ms: bir, zh: 啤酒 | 生啤 | 扎啤 | 啤, ja: ビール | 生ビール | 麦酒 | 中ジョッキ | 生中 | 瓶ビール | 中生, ko: 맥주 | 생맥주 | 병맥주 }
+  names: { en: draft beer | draught beer | craft beer | bottled beer | cerveza | birra | bier, es: cerveza | caña | chela | tercio | botellín, fr: bière | pression, it: birra, de: bier | fassbier | biere, pt: cerveja | chope | chopp | imperial, nl: bier | biertje | pintje | bokbier, sv: öl | fatöl | starköl, pl: piwo | piwny | piwie, cs: pivo | pivní | pivě, ru: пиво | пивной, uk: пиво | пивний, bg: бира | бирен, el: μπύρα | μπίρα, tr: bira | pilsen | tuborg | bomonti, ar: بيرة | جعة, he: בירה | גולדסטאר | מכבי | טובורג, hi: बीयर | बियर, th: เบียร์, vi: bia | bia tươi | bia sài gòn | bia hà nội | bia tiger | huda | larue | tiger | tiger bạc, id: bir | bintang, ms: bir, zh: 啤酒 | 生啤 | 扎啤 | 啤, ja: ビール | 生ビール | 麦酒 | 中ジョッキ | 生中 | 瓶ビール | 中生 | ビア | 生大 | 中瓶 | 大瓶, ko: 맥주 | 생맥주 | 병맥주 }
 
 lager:
   is: beer
   usda: 93101000
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
-  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia | cruzcampo | cusqueña | desperados | coronita, fr: bière blonde, it: birra bionda | birra chiara, de: pils | helles | kellerbier | zwickl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo, cs: ležák | plzeň, ru: лагер | светлое пиво, uk: лагер | світле пиво, bg: светла бира, el: λάγκερ, tr: lager, ar: لاغر, he: לאגר, hi: लागर, th: สิงห์ | ลีโอ, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏 | 百威 | 科罗娜 | 喜力 | 嘉士伯 | 朝日啤酒, ja: ラガー | プレミアムモルツ | プレモル | 金麦 | 一番搾り | 黒ラベル | モルツ | ヱビス | オリオンビール, ko: 라거 | 카스 | 테라 }
+  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia | cruzcampo | cusqueña | desperados | coronita, fr: bière blonde, it: birra bionda | birra chiara, de: pils | helles | kellerbier | zwickl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo, cs: ležák | plzeň, ru: лагер | светлое пиво, uk: лагер | світле пиво, bg: светла бира, el: λάγκερ, tr: lager, ar: لاغر, he: לאגר, hi: लागर, th: สิงห์ | ลีโอ | ไฮเนเก้น | เบียร์ช้าง, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏 | 百威 | 科罗娜 | 喜力 | 嘉士伯 | 朝日啤酒, ja: ラガー | プレミアムモルツ | プレモル | 金麦 | 一番搾り | 黒ラベル | モルツ | ヱビス | オリオンビール | アサヒ | キリン | サッポロ | スーパードライ | エビス | ハイネケン, ko: 라거 | 카스 | 테라 }
 
 light beer:
   is: beer
@@ -101,7 +101,7 @@ red wine:
   is: wine
   usda: 173190
   per100g: { kcal: 85, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0.6, sodium: 4, alcohol: 10.6 }
-  names: { en: house red | vino rosso | vin rouge | vino tinto | bordeaux | claret | burgundy | beaujolais | côtes du rhône | grenache | garnacha | gamay | cabernet franc | carmenere | pinotage | saperavi | mavrud | zweigelt | dornfelder | cab franc | meritage | super tuscan | nero d'avola | aglianico | dolcetto | etna rosso | nerello | mourvèdre | monastrell | cinsault | carignan | petit verdot | tannat | priorat | châteauneuf-du-pape | gigondas | pomerol | saint-émilion | margaux | pauillac | médoc | morgon | fleurie | chinon | blaufränkisch | xinomavro | agiorgitiko | red blend | zin | mencia | touriga, es: vino tinto | tinto, fr: vin rouge, it: vino rosso | nero d'avola | aglianico | dolcetto | cannonau | negroamaro, de: rotwein | trollinger | lemberger | blaufränkisch, pt: vinho tinto, nl: rode wijn, sv: rödvin | rött vin | rödvins, pl: czerwone wino, cs: červené víno | frankovka | svatovavřinecké | modrý portugal, ru: красное вино | саперави | киндзмараули, uk: червоне вино, bg: червено вино | мавруд, el: κόκκινο κρασί, tr: kırmızı şarap, ar: نبيذ أحمر, he: יין אדום, hi: रेड वाइन, th: ไวน์แดง, vi: vang đỏ, id: anggur merah, ms: wain merah, zh: 红酒 | 红葡萄酒 | 干红, ja: 赤ワイン, ko: 레드와인 }
+  names: { en: house red | vino rosso | vin rouge | vino tinto | bordeaux | claret | burgundy | beaujolais | côtes du rhône | grenache | garnacha | gamay | cabernet franc | carmenere | pinotage | saperavi | mavrud | zweigelt | dornfelder | cab franc | meritage | super tuscan | nero d'avola | aglianico | dolcetto | etna rosso | nerello | mourvèdre | monastrell | cinsault | carignan | petit verdot | tannat | priorat | châteauneuf-du-pape | gigondas | pomerol | saint-émilion | margaux | pauillac | médoc | morgon | fleurie | chinon | blaufränkisch | xinomavro | agiorgitiko | red blend | zin | mencia | touriga, es: vino tinto | tinto, fr: vin rouge, it: vino rosso | nero d'avola | aglianico | dolcetto | cannonau | negroamaro, de: rotwein | trollinger | lemberger | blaufränkisch, pt: vinho tinto, nl: rode wijn, sv: rödvin | rött vin | rödvins, pl: czerwone wino, cs: červené víno | frankovka | svatovavřinecké | modrý portugal, ru: красное вино | саперави | киндзмараули, uk: червоне вино, bg: червено вино | мавруд, el: κόκκινο κρασί, tr: kırmızı şarap, ar: نبيذ أحمر, he: יין אדום, hi: रेड वाइन, th: ไวน์แดง, vi: vang đỏ, id: anggur merah, ms: wain merah, zh: 红酒 | 红葡萄酒 | 干红, ja: 赤ワイン | キャンティ, ko: 레드와인 }
 
 white wine:
   is: wine
@@ -120,7 +120,7 @@ sparkling wine:
   usda: 93401005
   per100g: { kcal: 75, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 9.5 }
   serving: 125
-  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое, uk: ігристе, zh: 起泡酒, ja: スパークリングワイン }
+  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое, uk: ігристе, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ }
 
 champagne:
   is: sparkling wine
@@ -284,7 +284,7 @@ sake:
   per100g: { kcal: 134, protein: 0.5, carb: 5, fat: 0, fibre: 0, sugar: 0, sodium: 2, alcohol: 16 }
   tags: [grain]
   serving: 150
-  names: { en: rice wine | nihonshu | junmai | ginjo | daiginjo | nigori | honjozo, de: reiswein, ru: саке, th: สาเก, vi: rượu gạo | rượu nếp | cơm rượu | rượu sake | hèm, zh: 清酒 | 米酒, ja: 日本酒 | 酒 | 地酒 | 冷酒 | 熱燗 | 純米 | 吟醸 | 酒粕 | 大吟醸 | 純米酒 | 本醸造 | 獺祭 | 八海山 | 久保田 | 十四代 | 浦霞 | 田酒 | 黒龍, ko: 사케 | 청주 | 정종 | 청하 | 도쿠리, fr: saké }
+  names: { en: rice wine | nihonshu | junmai | ginjo | daiginjo | nigori | honjozo, de: reiswein, ru: саке, th: สาเก, vi: rượu gạo | rượu nếp | cơm rượu | rượu sake | hèm, zh: 清酒 | 米酒, ja: 日本酒 | 酒 | 地酒 | 冷酒 | 熱燗 | 純米 | 吟醸 | 酒粕 | 大吟醸 | 純米酒 | 本醸造 | 獺祭 | 八海山 | 久保田 | 十四代 | 浦霞 | 田酒 | 黒龍 | 月桂冠 | 白鶴 | 菊正宗 | 大関 | 松竹梅 | どぶろく | にごり酒 | 上撰 | ぬる燗 | 燗酒, ko: 사케 | 청주 | 정종 | 청하 | 도쿠리, fr: saké }
 
 plum wine:
   is: alcohol
@@ -294,7 +294,7 @@ plum wine:
   sometimes: [sulphites]
   tags: [sugar]
   serving: 90
-  names: { en: umeshu | maesilju | fruit wine | bokbunja, de: pflaumenwein, ru: сливовое вино, zh: 梅酒 | 梅子酒, ja: 梅酒, ko: 매실주 | 복분자주 | 매화수 | 설중매 }
+  names: { en: umeshu | maesilju | fruit wine | bokbunja, de: pflaumenwein, ru: сливовое вино, zh: 梅酒 | 梅子酒, ja: 梅酒 | 杏露酒 | 果実酒, ko: 매실주 | 복분자주 | 매화수 | 설중매 }
 
 makgeolli:
   is: alcohol
@@ -312,7 +312,7 @@ soju:
   nearest: true
   per100g: { kcal: 134, protein: 0.5, carb: 5, fat: 0, fibre: 0, sugar: 0, sodium: 2, alcohol: 16 }
   serving: 180
-  names: { en: shochu | awamori, ru: соджу, th: โซจู, zh: 烧酒, ja: 焼酎 | 泡盛 | 芋焼酎 | 麦焼酎 | 黒霧島 | いいちこ, ko: 소주 | 참이슬 | 처음처럼 }
+  names: { en: shochu | awamori, ru: соджу, th: โซจู, zh: 烧酒, ja: 焼酎 | 泡盛 | 芋焼酎 | 麦焼酎 | 黒霧島 | いいちこ | 霧島 | 赤霧島 | 二階堂 | 魔王 | 森伊蔵 | 村尾 | 赤兎馬 | 鍛高譚 | 吉四六 | 富乃宝山 | 三岳 | 残波, ko: 소주 | 참이슬 | 처음처럼 }
 
 spirits:
   is: alcohol
@@ -362,7 +362,7 @@ whiskey:
   is: spirits
   usda: 93502000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: whisky | scotch | scotch whisky | single malt | rye whiskey | irish whiskey | jameson | johnnie walker | chivas | glenfiddich | macallan | crown royal | malt whisky | glenlivet | laphroaig | lagavulin | talisker | balvenie | glenmorangie | dewar's | famous grouse | monkey shoulder | bushmills | tullamore | canadian club | seagram's | suntory | hibiki | yamazaki | whistlepig | old overholt | sazerac rye, es: güisqui, fr: whisky, it: whisky, de: whisky, pt: uísque, nl: whisky, sv: whisky, pl: whisky, cs: whisky, ru: виски, uk: віскі, bg: уиски, el: ουίσκι, tr: viski, ar: ويسكي, he: וויסקי, hi: व्हिस्की, th: วิสกี้, vi: rượu whisky, id: wiski, ms: wiski, zh: 威士忌 | 芝华士, ja: ウイスキー | 角瓶, ko: 위스키 }
+  names: { en: whisky | scotch | scotch whisky | single malt | rye whiskey | irish whiskey | jameson | johnnie walker | chivas | glenfiddich | macallan | crown royal | malt whisky | glenlivet | laphroaig | lagavulin | talisker | balvenie | glenmorangie | dewar's | famous grouse | monkey shoulder | bushmills | tullamore | canadian club | seagram's | suntory | hibiki | yamazaki | whistlepig | old overholt | sazerac rye, es: güisqui, fr: whisky, it: whisky, de: whisky, pt: uísque, nl: whisky, sv: whisky, pl: whisky, cs: whisky, ru: виски, uk: віскі, bg: уиски, el: ουίσκι, tr: viski, ar: ويسكي, he: וויסקי, hi: व्हिस्की, th: วิสกี้, vi: rượu whisky, id: wiski, ms: wiski, zh: 威士忌 | 芝华士, ja: ウイスキー | 角瓶 | トリス | 山崎 | 白州 | 知多 | メーカーズマーク | ブラックニッカ, ko: 위스키 }
 
 bourbon:
   is: whiskey
@@ -382,7 +382,7 @@ grappa:
   usda: 93501000
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: orujo | tsipouro | chacha | tsikoudia, ru: чача | граппа, el: τσίπουρο | τσικουδιά | ρακόμελο }
+  names: { en: orujo | tsipouro | chacha | tsikoudia, ru: чача | граппа, el: τσίπουρο | τσικουδιά | ρακόμελο, ja: グラッパ }
 
 pisco:
   is: brandy

@@ -19,7 +19,7 @@ salmon:
   is: fish
   usda: 175168
   per100g: { kcal: 206, protein: 22.1, carb: 0, fat: 12.4, fibre: 0, sugar: 0, sodium: 61 }
-  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば, ko: 연어 | 사케동 | 살몬 }
+  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン, ko: 연어 | 사케동 | 살몬 }
 
 smoked salmon:
   is: salmon
@@ -47,7 +47,7 @@ tuna:
   usda: 172006
   per100g: { kcal: 130, protein: 29.2, carb: 0, fat: 0.6, fibre: 0, sugar: 0, sodium: 54 }
   serving: 120
-  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra, fr: thon, it: tonno | mosciame, de: thunfisch | tunfisch | thon, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
+  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra, fr: thon, it: tonno | mosciame, de: thunfisch | tunfisch | thon, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
 
 canned tuna:
   is: tuna
@@ -62,7 +62,7 @@ fatty tuna:
   nearest: true
   per100g: { kcal: 144, protein: 23.3, carb: 0, fat: 4.9, fibre: 0, sugar: 0, sodium: 39 }
   serving: 60
-  names: { en: toro | otoro | chutoro | tuna belly | ventresca, es: ventresca, it: ventresca, zh: 金枪鱼腩 | 拖罗, ja: トロ | 大トロ | 中トロ | 大とろ | 中とろ, ko: 참치뱃살 }
+  names: { en: toro | otoro | chutoro | tuna belly | ventresca, es: ventresca, it: ventresca, zh: 金枪鱼腩 | 拖罗, ja: トロ | 大トロ | 中トロ | 大とろ | 中とろ, ko: 참치뱃살, th: โอโทโร่ | ชูโทโร่ | โทโร่ }
 
 bonito:
   is: fish
@@ -99,7 +99,7 @@ horse mackerel:
   usda: 171994
   per100g: { kcal: 201, protein: 25.7, carb: 0, fat: 10.1, fibre: 0, sugar: 0, sodium: 110 }
   serving: 120
-  names: { en: jack mackerel | scad | trevally | shima aji | galunggong | aji mackerel, es: jurel | chicharro, fr: chinchard, it: sugarello, de: stöcker, pt: carapau | jaquinzinhos, nl: horsmakreel, sv: taggmakrill, pl: ostrobok, cs: kranas, ru: ставрида, uk: ставрида, bg: сафрид, el: σαφρίδι, tr: istavrit, ar: شاخورة, th: ปลาสีกุน, vi: cá nục, id: ikan kuwe | ikan layang | selar, ms: cencaru | selar | basung | ikan basung | ikan selayang, zh: 竹荚鱼, ja: 鯵 | アジ | シマアジ | 鰺 | あじ | しまあじ | 縞鯵 | 関あじ | 真あじ, ko: 전갱이 }
+  names: { en: jack mackerel | scad | trevally | shima aji | galunggong | aji mackerel, es: jurel | chicharro, fr: chinchard, it: sugarello, de: stöcker, pt: carapau | jaquinzinhos, nl: horsmakreel, sv: taggmakrill, pl: ostrobok, cs: kranas, ru: ставрида, uk: ставрида, bg: сафрид, el: σαφρίδι, tr: istavrit, ar: شاخورة, th: ปลาสีกุน | ปลาอาจิ, vi: cá nục, id: ikan kuwe | ikan layang | selar, ms: cencaru | selar | basung | ikan basung | ikan selayang, zh: 竹荚鱼, ja: 鯵 | アジ | シマアジ | 鰺 | あじ | しまあじ | 縞鯵 | 関あじ | 真あじ, ko: 전갱이 }
 
 spanish mackerel:
   is: fish
@@ -127,7 +127,7 @@ dried anchovy:
   usda: 167654
   nearest: true
   per100g: { kcal: 386, protein: 56.2, carb: 0, fat: 17.9, fibre: 0, sugar: 0, sodium: 420 }
-  names: { en: ikan bilis | niboshi | myeolchi | dilis | iriko, id: teri | ikan teri | teri medan | teri nasi | jengki | teri jengki, ms: ikan bilis | bilis | ikan bilis goreng | pusu, zh: 小鱼干 | 江鱼仔 | 丁香鱼 | 丁香小鱼, ja: 煮干し | 煮干 | いりこ | にぼし, ko: 멸치 | 잔멸치 | 지리멸 | 지리멸치 | 세멸 | 중멸치 | 볶음멸치 | 실치 }
+  names: { en: ikan bilis | niboshi | myeolchi | dilis | iriko, id: teri | ikan teri | teri medan | teri nasi | jengki | teri jengki, ms: ikan bilis | bilis | ikan bilis goreng | pusu, zh: 小鱼干 | 江鱼仔 | 丁香鱼 | 丁香小鱼, ja: 煮干し | 煮干 | いりこ | にぼし | 田作り | ごまめ, ko: 멸치 | 잔멸치 | 지리멸 | 지리멸치 | 세멸 | 중멸치 | 볶음멸치 | 실치 }
 
 herring:
   is: fish
@@ -163,7 +163,7 @@ smelt:
   usda: 175147
   per100g: { kcal: 124, protein: 22.6, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 77 }
   serving: 100
-  names: { en: capelin | shishamo | wakasagi, es: pejerrey, fr: éperlan, de: stint, nl: spiering, ru: корюшка | мойва, uk: мойва, zh: 多春鱼 | 柳叶鱼, ja: ししゃも | シシャモ | わかさぎ | ワカサギ, ko: 빙어 | 열빙어 | 시샤모 | 도루묵 | 시사모, vi: cá trứng, sv: nors }
+  names: { en: capelin | shishamo | wakasagi, es: pejerrey, fr: éperlan, de: stint, nl: spiering, ru: корюшка | мойва, uk: мойва, zh: 多春鱼 | 柳叶鱼, ja: ししゃも | シシャモ | わかさぎ | ワカサギ, ko: 빙어 | 열빙어 | 시샤모 | 도루묵 | 시사모, vi: cá trứng, sv: nors, th: ปลาไข่ }
 
 saury:
   is: fish
@@ -279,7 +279,7 @@ flounder:
   is: white fish
   usda: 174197
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
-  names: { en: fluke | flatfish | hirame | engawa | karei, es: platija europea, fr: flet, it: passera di mare | passera, de: flunder, pt: solha-das-pedras, nl: botfilet, sv: flundra | sandskädda, pl: flądra, cs: platýs bradavičnatý, ru: камбала, uk: камбала, bg: писия, el: χωματίδα, tr: pisi balığı, ar: سمك مفلطح, he: פלאונדר, hi: फ्लाउंडर, th: ปลาตาเดียว, vi: cá bơn, id: ikan sebelah, ms: ikan sebelah, zh: 比目鱼 | 鲽鱼 | 偏口鱼, ja: ひらめ | ヒラメ | 平目 | かれい | カレイ | 鰈 | えんがわ | エンガワ, ko: 광어 | 가자미 | 넙치 | 도다리 | 가재미 | 참가자미 }
+  names: { en: fluke | flatfish | hirame | engawa | karei, es: platija europea, fr: flet, it: passera di mare | passera, de: flunder, pt: solha-das-pedras, nl: botfilet, sv: flundra | sandskädda, pl: flądra, cs: platýs bradavičnatý, ru: камбала, uk: камбала, bg: писия, el: χωματίδα, tr: pisi balığı, ar: سمك مفلطح, he: פלאונדר, hi: फ्लाउंडर, th: ปลาตาเดียว | เอ็นกาวะ | เอนกาวะ, vi: cá bơn, id: ikan sebelah, ms: ikan sebelah, zh: 比目鱼 | 鲽鱼 | 偏口鱼, ja: ひらめ | ヒラメ | 平目 | かれい | カレイ | 鰈 | えんがわ | エンガワ, ko: 광어 | 가자미 | 넙치 | 도다리 | 가재미 | 참가자미 }
 
 turbot:
   is: white fish
@@ -309,7 +309,7 @@ sea bream:
   usda: 174241
   per100g: { kcal: 135, protein: 24.2, carb: 0, fat: 3.5, fibre: 0, sugar: 0, sodium: 54 }
   serving: 170
-  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit, ar: دنيس | شعري | سبيطي, he: דניס | פרידה, hi: सी ब्रीम, th: ปลามาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛, ko: 도미 | 참돔 | 돔 }
+  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit, ar: دنيس | شعري | سبيطي, he: דניס | פרידה, hi: सी ब्रीम, th: ปลามาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛 | たい, ko: 도미 | 참돔 | 돔 }
 
 snapper:
   is: white fish
@@ -476,7 +476,7 @@ basa:
   usda: 175166
   nearest: true
   per100g: { kcal: 144, protein: 18.4, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 119 }
-  names: { en: pangasius | swai | cream dory | river cobbler, es: panga, fr: panga, it: pangasio, de: pangasius, pt: panga, nl: panga, sv: pangasius, pl: panga, cs: pangasius | pangas, ru: пангасиус, uk: пангасіус, bg: пангасиус, el: παγκάσιους, tr: pangasius, ar: باسا, he: פנגסיוס, hi: बासा, th: ปลาดอรี่ | ดอลลี่ | ดอรี่ | ปลาสวาย | ปลาดอลลี่, vi: cá basa | cá tra | basa | ba sa | cá ba sa, id: patin | dori | dory, ms: patin | dori, zh: 巴沙鱼, ja: パンガシウス, ko: 팡가시우스 }
+  names: { en: pangasius | swai | cream dory | river cobbler, es: panga, fr: panga, it: pangasio, de: pangasius, pt: panga, nl: panga, sv: pangasius, pl: panga, cs: pangasius | pangas, ru: пангасиус, uk: пангасіус, bg: пангасиус, el: παγκάσιους, tr: pangasius, ar: باسا, he: פנגסיוס, hi: बासा, th: ปลาดอรี่ | ดอลลี่ | ดอรี่ | ปลาสวาย | ปลาดอลลี่ | แพนกาเซียส | ดอร์รี่, vi: cá basa | cá tra | basa | ba sa | cá ba sa, id: patin | dori | dory, ms: patin | dori, zh: 巴沙鱼, ja: パンガシウス, ko: 팡가시우스 }
 
 carp:
   is: fish
@@ -490,7 +490,7 @@ freshwater fish:
   usda: 174185
   nearest: true
   per100g: { kcal: 162, protein: 22.9, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 63 }
-  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará, pl: lin | płoć, cs: amur | lín, ru: плотва | речная рыба | чир | пелядь, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ, bg: бял амур, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리 }
+  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará, pl: lin | płoć, cs: amur | lín, ru: плотва | речная рыба | чир | пелядь, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ, bg: бял амур, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리 }
 
 perch:
   is: fish
@@ -516,7 +516,7 @@ snakehead:
   usda: 173679
   nearest: true
   per100g: { kcal: 117, protein: 24.9, carb: 0, fat: 1.2, fibre: 0, sugar: 0, sodium: 79 }
-  names: { en: snakehead fish | murrel | mudfish | gourami, th: ปลาช่อน | ปลาสลิด, vi: cá lóc | cá quả | cá tai tượng | lóc | cá chuối, id: gabus | gurame | gurami, ms: haruan, zh: 黑鱼 | 生鱼 | 乌鱼 | 乌鳢, ko: 가물치 }
+  names: { en: snakehead fish | murrel | mudfish | gourami, th: ปลาช่อน | ปลาสลิด | สลิด, vi: cá lóc | cá quả | cá tai tượng | lóc | cá chuối, id: gabus | gurame | gurami, ms: haruan, zh: 黑鱼 | 生鱼 | 乌鱼 | 乌鳢, ko: 가물치 }
 
 sweetfish:
   is: fish
@@ -602,7 +602,7 @@ fish maw:
   nearest: true
   per100g: { kcal: 84, protein: 20.4, carb: 0, fat: 0.3, fibre: 0, sugar: 0, sodium: 134 }
   serving: 40
-  names: { en: swim bladder | isinglass, th: กระเพาะปลา, vi: bong bóng cá, zh: 花胶 | 鱼肚 | 鱼鳔 | 鱼泡 | 广肚 }
+  names: { en: swim bladder | isinglass, th: กระเพาะปลา | เพาะปลา | กระเพราะปลา | กะเพาะปลา, vi: bong bóng cá, zh: 花胶 | 鱼肚 | 鱼鳔 | 鱼泡 | 广肚 }
 
 fish roe:
   is: fish
@@ -618,7 +618,7 @@ salmon roe:
   nearest: true
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   serving: 20
-  names: { en: ikura | red caviar | salmon caviar | trout roe | salmon egg | sujiko, es: huevas de salmón, fr: œufs de saumon | œufs de truite, it: uova di salmone, de: lachskaviar | forellenkaviar | ketakaviar | lachsrogen, pt: ovas de salmão, nl: zalmeitjes, sv: laxrom | forellrom, pl: kawior z łososia, cs: lososový kaviár, ru: красная икра | икра лосося, uk: червона ікра, bg: червен хайвер, el: μπρικ, tr: somon havyarı, ar: بيض السلمون, he: ביצי סלמון, hi: सैल्मन रो, th: ไข่ปลาแซลมอน | ไข่แซลมอน, vi: trứng cá hồi, id: telur salmon, ms: telur salmon, zh: 三文鱼籽 | 鲑鱼卵, ja: いくら | イクラ | 筋子 | すじこ, ko: 연어알 }
+  names: { en: ikura | red caviar | salmon caviar | trout roe | salmon egg | sujiko, es: huevas de salmón, fr: œufs de saumon | œufs de truite, it: uova di salmone, de: lachskaviar | forellenkaviar | ketakaviar | lachsrogen, pt: ovas de salmão, nl: zalmeitjes, sv: laxrom | forellrom, pl: kawior z łososia, cs: lososový kaviár, ru: красная икра | икра лосося, uk: червона ікра, bg: червен хайвер, el: μπρικ, tr: somon havyarı, ar: بيض السلمون, he: ביצי סלמון, hi: सैल्मन रो, th: ไข่ปลาแซลมอน | ไข่แซลมอน | อิคุระ, vi: trứng cá hồi, id: telur salmon, ms: telur salmon, zh: 三文鱼籽 | 鲑鱼卵, ja: いくら | イクラ | 筋子 | すじこ, ko: 연어알 }
 
 tobiko:
   is: fish roe

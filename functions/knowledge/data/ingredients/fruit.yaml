@@ -5,7 +5,7 @@ fruit:
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
   role: fruit
   serving: 80
-  names: { en: fresh fruit | seasonal fruit | mixed fruit | fruity | stone fruit, es: fruta | frutas, fr: fruit | fruits, it: frutta, de: obst | frucht | früchte, pt: fruta | frutas, nl: fruit | vruchten, sv: frukt, pl: owoce | owocowy, cs: ovoce | ovocný, ru: фрукты | фруктовый, uk: фрукти | фруктовий, bg: плодове | плодов | плод, el: φρούτα | φρούτων, tr: meyve | meyveli, ar: فواكه | فاكهة, he: פירות | פרי, hi: फल | फ्रूट, th: ผลไม้, vi: trái cây | hoa quả, id: buah | buah-buahan, ms: buah | buah-buahan, zh: 水果 | 鲜果 | 杂果 | 果, ja: フルーツ | 果物 | 果実, ko: 과일 | 후르츠 | 프루트 | 프루츠 | 후르츠칵테일 | 생과일 | 과일컵 | 컵과일 | 조각과일 | 계절과일 }
+  names: { en: fresh fruit | seasonal fruit | mixed fruit | fruity | stone fruit, es: fruta | frutas, fr: fruit | fruits, it: frutta, de: obst | frucht | früchte, pt: fruta | frutas, nl: fruit | vruchten, sv: frukt, pl: owoce | owocowy, cs: ovoce | ovocný, ru: фрукты | фруктовый, uk: фрукти | фруктовий, bg: плодове | плодов | плод, el: φρούτα | φρούτων, tr: meyve | meyveli, ar: فواكه | فاكهة, he: פירות | פרי, hi: फल | फ्रूट, th: ผลไม้ | ฟรุต | ฟรุ๊ต | ฟรุตตี้, vi: trái cây | hoa quả, id: buah | buah-buahan, ms: buah | buah-buahan, zh: 水果 | 鲜果 | 杂果 | 果, ja: フルーツ | 果物 | 果実, ko: 과일 | 후르츠 | 프루트 | 프루츠 | 후르츠칵테일 | 생과일 | 과일컵 | 컵과일 | 조각과일 | 계절과일 }
 
 dried fruit:
   is: fruit
@@ -37,7 +37,7 @@ tropical fruit:
   usda: 63100100
   nearest: true
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일 }
+  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일, ja: アセロラ }
 
 citrus:
   is: fruit
@@ -173,7 +173,7 @@ strawberry:
   is: berry
   usda: 167762
   per100g: { kcal: 32, protein: 0.7, carb: 7.7, fat: 0.3, fibre: 2, sugar: 4.9, sodium: 1 }
-  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري, he: תות | תותים | תות שדה, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー, ko: 딸기 | 스트로베리 }
+  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري, he: תות | תותים | תות שדה, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
 
 raspberry:
   is: berry
@@ -346,7 +346,7 @@ lime:
   per100g: { kcal: 30, protein: 0.7, carb: 10.5, fat: 0.2, fibre: 2.8, sugar: 1.7, sodium: 2 }
   role: seasoning
   serving: 15
-  names: { en: key lime | finger lime | lime zest | lime wedge | manao, es: lima, fr: citron vert, it: lime, de: limette | limetten | limone, pt: lima, nl: limoen, sv: lime, pl: limonka | limonkowy, cs: limetka | limetkový, ru: лайм, uk: лайм, bg: лайм, el: λάιμ | μοσχολέμονο, tr: misket limonu, ar: ليمون أخضر | لايم, he: ליים, hi: लाइम, th: มะนาว, vi: chanh | chanh tươi | chanh muối | chanh đào, id: jeruk nipis | limau | nipis | jeruk limau | limo, ms: limau | limau nipis, zh: 青柠 | 莱姆 | 酸橙, ja: ライム, ko: 라임 }
+  names: { en: key lime | finger lime | lime zest | lime wedge | manao, es: lima, fr: citron vert, it: lime, de: limette | limetten | limone, pt: lima, nl: limoen, sv: lime, pl: limonka | limonkowy, cs: limetka | limetkový, ru: лайм, uk: лайм, bg: лайм, el: λάιμ | μοσχολέμονο, tr: misket limonu, ar: ليمون أخضر | لايم, he: ליים, hi: लाइम, th: มะนาว | ไลม์, vi: chanh | chanh tươi | chanh muối | chanh đào, id: jeruk nipis | limau | nipis | jeruk limau | limo, ms: limau | limau nipis, zh: 青柠 | 莱姆 | 酸橙, ja: ライム, ko: 라임 }
 
 lime juice:
   is: lime
@@ -388,7 +388,7 @@ grapefruit:
   usda: 174673
   per100g: { kcal: 42, protein: 0.8, carb: 10.7, fat: 0.1, fibre: 1.6, sugar: 6.9, sodium: 0 }
   serving: 80
-  names: { en: pink grapefruit | ruby grapefruit, es: pomelo | toronja, fr: pamplemousse, it: pompelmo, de: grapefruit | pampelmuse, pt: toranja, nl: grapefruit | pompelmoes, sv: grapefrukt, pl: grejpfrut, cs: grep | grapefruit, ru: грейпфрут, uk: грейпфрут, bg: грейпфрут, el: γκρέιπφρουτ, tr: greyfurt, ar: جريب فروت, he: אשכולית | אשכוליות, hi: चकोतरा, th: เกรปฟรุต, vi: bưởi chùm, id: limau gedang, ms: limau gedang, zh: 西柚 | 葡萄柚, ja: グレープフルーツ, ko: 자몽 }
+  names: { en: pink grapefruit | ruby grapefruit, es: pomelo | toronja, fr: pamplemousse, it: pompelmo, de: grapefruit | pampelmuse, pt: toranja, nl: grapefruit | pompelmoes, sv: grapefrukt, pl: grejpfrut, cs: grep | grapefruit, ru: грейпфрут, uk: грейпфрут, bg: грейпфрут, el: γκρέιπφρουτ, tr: greyfurt, ar: جريب فروت, he: אשכולית | אשכוליות, hi: चकोतरा, th: เกรปฟรุต, vi: bưởi chùm, id: limau gedang, ms: limau gedang, zh: 西柚 | 葡萄柚, ja: グレープフルーツ | グレフル, ko: 자몽 }
 
 pomelo:
   is: citrus
@@ -428,14 +428,14 @@ banana:
   per100g: { kcal: 89, protein: 1.1, carb: 22.8, fat: 0.3, fibre: 2.6, sugar: 12.2, sodium: 1 }
   tags: [starchy]
   serving: 90
-  names: { en: kela | nanner | banana chips, es: plátano | banana | banano | guineo, fr: banane, it: banana, de: banane | bananen, pt: banana, nl: banaan | bananen, sv: banan, pl: banan | bananowy, cs: banán | banánový, ru: банан | банановый, uk: банан | банановий, bg: банан, el: μπανάνα, tr: muz | muzlu, ar: موز, he: בננה, hi: केला | बनाना, th: กล้วย | กล้วยหอม, vi: chuối, id: pisang, ms: pisang, zh: 香蕉, ja: バナナ, ko: 바나나 }
+  names: { en: kela | nanner | banana chips, es: plátano | banana | banano | guineo, fr: banane, it: banana, de: banane | bananen, pt: banana, nl: banaan | bananen, sv: banan, pl: banan | bananowy, cs: banán | banánový, ru: банан | банановый, uk: банан | банановий, bg: банан, el: μπανάνα, tr: muz | muzlu, ar: موز, he: בננה, hi: केला | बनाना, th: กล้วย | กล้วยหอม | บานาน่า, vi: chuối, id: pisang, ms: pisang, zh: 香蕉, ja: バナナ, ko: 바나나 }
 
 mango:
   is: fruit
   usda: 169910
   per100g: { kcal: 60, protein: 0.8, carb: 15, fat: 0.4, fibre: 1.6, sugar: 13.7, sodium: 1 }
   tags: [fodmap]
-  names: { en: mangoes | alphonso | aam, es: mango, fr: mangue, it: mango, de: mango, pt: manga, nl: mango, sv: mango, pl: mango, cs: mango | mangový, ru: манго | манговый, uk: манго, bg: манго, el: μάνγκο, tr: mango, ar: مانجو | مانجا | مانغو, he: מנגו, hi: आम | मैंगो | आमरस, th: มะม่วง, vi: xoài | xoài keo | xoài cát | xoài non, id: mangga, ms: mangga | mempelam, zh: 芒果 | 芒, ja: マンゴー, ko: 망고 | 애플망고 }
+  names: { en: mangoes | alphonso | aam, es: mango, fr: mangue, it: mango, de: mango, pt: manga, nl: mango, sv: mango, pl: mango, cs: mango | mangový, ru: манго | манговый, uk: манго, bg: манго, el: μάνγκο, tr: mango, ar: مانجو | مانجا | مانغو, he: מנגו, hi: आम | मैंगो | आमरस, th: มะม่วง | แมงโก้, vi: xoài | xoài keo | xoài cát | xoài non, id: mangga, ms: mangga | mempelam, zh: 芒果 | 芒, ja: マンゴー, ko: 망고 | 애플망고 }
 
 green mango:
   is: mango
@@ -484,7 +484,7 @@ melon:
   usda: 169092
   per100g: { kcal: 34, protein: 0.8, carb: 8.2, fat: 0.2, fibre: 0.9, sugar: 7.9, sodium: 16 }
   serving: 130
-  names: { en: cantaloupe | honeydew | rockmelon | muskmelon | honeydew melon | honey dew | galia | charentais | cavaillon | crenshaw | canary melon | piel de sapo, es: melón, fr: melon, it: melone | cantalupo, de: melone | honigmelone, pt: melão | meloa, nl: meloen, sv: melon | honungsmelon, pl: melon, cs: meloun, ru: дыня, uk: диня, bg: пъпеш, el: πεπόνι, tr: kavun, ar: شمام, he: מלון, hi: खरबूजा, th: เมล่อน | แคนตาลูป, vi: dưa lưới | dưa gang, id: melon | blewah, ms: tembikai susu | honeydew | honey dew, zh: 哈密瓜 | 蜜瓜 | 甜瓜 | 香瓜, ja: メロン, ko: 멜론 | 메론 | 참외 | 머스크멜론 }
+  names: { en: cantaloupe | honeydew | rockmelon | muskmelon | honeydew melon | honey dew | galia | charentais | cavaillon | crenshaw | canary melon | piel de sapo, es: melón, fr: melon, it: melone | cantalupo, de: melone | honigmelone, pt: melão | meloa, nl: meloen, sv: melon | honungsmelon, pl: melon, cs: meloun, ru: дыня, uk: диня, bg: пъпеш, el: πεπόνι, tr: kavun, ar: شمام, he: מלון, hi: खरबूजा, th: เมล่อน | แคนตาลูป | เมลอน | แตงไทย, vi: dưa lưới | dưa gang, id: melon | blewah, ms: tembikai susu | honeydew | honey dew, zh: 哈密瓜 | 蜜瓜 | 甜瓜 | 香瓜, ja: メロン, ko: 멜론 | 메론 | 참외 | 머스크멜론 }
 
 watermelon:
   is: fruit

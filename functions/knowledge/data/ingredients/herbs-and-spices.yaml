@@ -28,7 +28,7 @@ holy basil:
   nearest: true
   per100g: { kcal: 23, protein: 3.2, carb: 2.7, fat: 0.6, fibre: 1.6, sugar: 0.3, sodium: 4 }
   serving: 6
-  names: { en: tulsi | hot basil, hi: तुलसी, th: ใบกะเพรา | กะเพา | กระเพา | ใบกระเพรา, zh: 打抛叶, ja: ホーリーバジル }
+  names: { en: tulsi | hot basil, hi: तुलसी, th: ใบกะเพรา | ใบกระเพรา, zh: 打抛叶, ja: ホーリーバジル }
 
 parsley:
   is: herb
@@ -46,7 +46,7 @@ mint:
   is: herb
   usda: 173475
   per100g: { kcal: 44, protein: 3.3, carb: 8.4, fat: 0.7, fibre: 6.8, sugar: 0, sodium: 30 }
-  names: { en: peppermint | spearmint | minted | pudina | mint leaves | minty | podina, es: menta | hierbabuena, fr: menthe, it: menta | mentuccia, de: minze | minz | pfefferminze | pfefferminz, pt: hortelã | menta, nl: munt, sv: mynta, pl: mięta | miętowy, cs: máta | mátový, ru: мята | мятный, uk: м'ята | м'ятний, bg: мента | джоджен, el: δυόσμος | μέντα, tr: nane | naneli, ar: نعناع | نعنع, he: נענע | מנטה, hi: पुदीना | मिंट, th: สะระแหน่ | มิ้นท์, vi: bạc hà | húng lủi, id: daun mint, ms: pudina, zh: 薄荷, ja: ミント, ko: 민트 | 박하 | 페퍼민트 }
+  names: { en: peppermint | spearmint | minted | pudina | mint leaves | minty | podina, es: menta | hierbabuena, fr: menthe, it: menta | mentuccia, de: minze | minz | pfefferminze | pfefferminz, pt: hortelã | menta, nl: munt, sv: mynta, pl: mięta | miętowy, cs: máta | mátový, ru: мята | мятный, uk: м'ята | м'ятний, bg: мента | джоджен, el: δυόσμος | μέντα, tr: nane | naneli, ar: نعناع | نعنع, he: נענע | מנטה, hi: पुदीना | मिंट, th: สะระแหน่ | มิ้นท์ | มิ้นต์ | มินต์, vi: bạc hà | húng lủi, id: daun mint, ms: pudina, zh: 薄荷, ja: ミント, ko: 민트 | 박하 | 페퍼민트 }
 
 dill:
   is: herb
@@ -216,7 +216,7 @@ lavender:
   nearest: true
   per100g: { kcal: 131, protein: 3.3, carb: 20.7, fat: 5.9, fibre: 14.1, sugar: 0, sodium: 26 }
   serving: 1
-  names: { es: lavanda, fr: lavande, de: lavendel, ru: лаванда | лавандовый, zh: 薰衣草, ja: ラベンダー, ko: 라벤더, bg: лавандула, cs: levandule, el: λεβάντα }
+  names: { es: lavanda, fr: lavande, de: lavendel, ru: лаванда | лавандовый, zh: 薰衣草, ja: ラベンダー, ko: 라벤더, bg: лавандула, cs: levandule, el: λεβάντα, th: ลาเวนเดอร์ }
 
 rose petal:
   is: herb
@@ -224,7 +224,7 @@ rose petal:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 1
-  names: { en: edible flowers | gulkand | osmanthus | sakura | cherry blossom | butterfly pea | rose flavor | rose flavour | gulab | violet | viola | pansy | cornflower | calendula | honeysuckle | lilac | flower petals | magnolia, tr: gül, ar: ورد, hi: गुलाब | गुलकंद | रोज़, th: อัญชัน | กุหลาบ, vi: hoa hồng | hoa đậu biếc, zh: 玫瑰 | 桂花 | 樱花 | 蝶豆花, ja: 桜 | さくら, ko: 장미, pl: róża | różą }
+  names: { en: edible flowers | gulkand | osmanthus | sakura | cherry blossom | butterfly pea | rose flavor | rose flavour | gulab | violet | viola | pansy | cornflower | calendula | honeysuckle | lilac | flower petals | magnolia, tr: gül, ar: ورد, hi: गुलाब | गुलकंद | रोज़, th: อัญชัน | กุหลาบ | อัญชัญ | มะลิ | ซากุระ, vi: hoa hồng | hoa đậu biếc, zh: 玫瑰 | 桂花 | 樱花 | 蝶豆花, ja: 桜 | さくら, ko: 장미, pl: róża | różą }
 
 hibiscus:
   is: herb
@@ -472,7 +472,7 @@ cinnamon:
   usda: 171320
   per100g: { kcal: 247, protein: 4, carb: 80.6, fat: 1.2, fibre: 53.1, sugar: 2.2, sodium: 10 }
   serving: 1
-  names: { en: cassia | dalchini | canela, es: canela, fr: cannelle, it: cannella, de: zimt | zimtstange, pt: canela, nl: kaneel, sv: kanel, pl: cynamon, cs: skořice | skořicový, ru: корица, uk: кориця, bg: канела, el: κανέλα, tr: tarçın, ar: قرفة | دارسين, he: קינמון, hi: दालचीनी, th: อบเชย | ซินนามอน, vi: quế, id: kayu manis, ms: kayu manis, zh: 肉桂 | 桂皮, ja: シナモン, ko: 시나몬 | 계피 | 계핏가루 }
+  names: { en: cassia | dalchini | canela, es: canela, fr: cannelle, it: cannella, de: zimt | zimtstange, pt: canela, nl: kaneel, sv: kanel, pl: cynamon, cs: skořice | skořicový, ru: корица, uk: кориця, bg: канела, el: κανέλα, tr: tarçın, ar: قرفة | دارسين, he: קינמון, hi: दालचीनी, th: อบเชย | ซินนามอน | ชินนามอน, vi: quế, id: kayu manis, ms: kayu manis, zh: 肉桂 | 桂皮, ja: シナモン, ko: 시나몬 | 계피 | 계핏가루 }
 
 clove:
   is: spice

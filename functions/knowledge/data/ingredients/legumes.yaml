@@ -169,7 +169,7 @@ edamame:
   per100g: { kcal: 121, protein: 11.9, carb: 8.9, fat: 5.2, fibre: 5.2, sugar: 2.2, sodium: 6 }
   role: vegetable
   serving: 80
-  names: { en: edamame bean | green soybean | mukimame, es: edamame, fr: fèves de soja, it: edamame, de: edamame, pt: edamame, nl: edamame, sv: edamame, pl: edamame, cs: edamame, ru: эдамаме, uk: едамаме, bg: едамаме, el: ενταμάμε, tr: taze soya fasulyesi, ar: إدامامي, he: אדממה, hi: एडामे, th: ถั่วแระ, vi: đậu nành nhật | đậu nành lông | đậu nhật | đậu lông, id: kedelai jepang, ms: kacang soya jepun, zh: 毛豆 | 枝豆, ja: 枝豆 | えだまめ | エダマメ | ずんだ | 茶豆, ko: 풋콩 | 에다마메 }
+  names: { en: edamame bean | green soybean | mukimame, es: edamame, fr: fèves de soja, it: edamame, de: edamame, pt: edamame, nl: edamame, sv: edamame, pl: edamame, cs: edamame, ru: эдамаме, uk: едамаме, bg: едамаме, el: ενταμάμε, tr: taze soya fasulyesi, ar: إدامامي, he: אדממה, hi: एडामे, th: ถั่วแระ | ถั่วญี่ปุ่น | ถั่วแระญี่ปุ่น, vi: đậu nành nhật | đậu nành lông | đậu nhật | đậu lông, id: kedelai jepang, ms: kacang soya jepun, zh: 毛豆 | 枝豆, ja: 枝豆 | えだまめ | エダマメ | ずんだ | 茶豆, ko: 풋콩 | 에다마메 }
 
 tofu:
   is: soy
@@ -192,7 +192,7 @@ fried tofu:
   per100g: { kcal: 270, protein: 18.8, carb: 8.9, fat: 20.2, fibre: 3.9, sugar: 2.7, sodium: 16 }
   tags: [seedOil]
   serving: 100
-  names: { en: tofu puff | aburaage | atsuage | tau pok | bean curd puff, vi: đậu rán | đậu lướt ván | đậu chiên | đậu tẩm hành, ms: tauhu pok, zh: 油豆腐 | 豆泡 | 豆卜 | 豆腐泡 | 福袋, ja: 油揚げ | 厚揚げ | お揚げ | 厚揚 | 栃尾揚げ | きざみ揚げ, ko: 유부, id: tahu pong | tahu sumedang | tahu bulat | tahu kulit | tahu goreng }
+  names: { en: tofu puff | aburaage | atsuage | tau pok | bean curd puff, vi: đậu rán | đậu lướt ván | đậu chiên | đậu tẩm hành, ms: tauhu pok, zh: 油豆腐 | 豆泡 | 豆卜 | 豆腐泡 | 福袋, ja: 油揚げ | 厚揚げ | お揚げ | 厚揚 | 栃尾揚げ | きざみ揚げ | おあげ, ko: 유부, id: tahu pong | tahu sumedang | tahu bulat | tahu kulit | tahu goreng }
 
 pressed tofu:
   is: tofu

@@ -127,7 +127,7 @@ bamboo fungus:
   usda: 169252
   nearest: true
   per100g: { kcal: 28, protein: 2.2, carb: 5.3, fat: 0.5, fibre: 2.2, sugar: 2.3, sodium: 2 }
-  names: { zh: 竹荪 | 竹笙 }
+  names: { zh: 竹荪 | 竹笙, th: เยื่อไผ่ }
 
 tea tree mushroom:
   is: shimeji

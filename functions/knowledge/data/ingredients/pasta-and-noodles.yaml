@@ -326,7 +326,7 @@ somen noodles:
   per100g: { kcal: 131, protein: 4, carb: 27.5, fat: 0.2, fibre: 0, sugar: 0, sodium: 161 }
   tags: [refined]
   serving: 200
-  names: { en: somyeon | hiyamugi, ja: そうめん | 素麺 | ひやむぎ, ko: 소면, id: misua }
+  names: { en: somyeon | hiyamugi, ja: そうめん | 素麺 | ひやむぎ | ソーミン, ko: 소면, id: misua }
 
 rice noodles:
   is: rice
@@ -334,7 +334,7 @@ rice noodles:
   per100g: { kcal: 108, protein: 1.8, carb: 24, fat: 0.2, fibre: 1, sugar: 0, sodium: 19 }
   tags: [refined]
   serving: 220
-  names: { en: flat rice noodles | rice sticks | rice stick noodles | kway teow | sen yai | sen lek | pho noodles | banh pho, es: fideos de arroz | tallarines de arroz, fr: nouilles de riz | pâtes de riz, it: tagliatelle di riso | noodles di riso, de: reisnudeln | reisbandnudeln, pt: macarrão de arroz | massa de arroz, nl: rijstnoedels, sv: risnudlar, pl: makaron ryżowy, cs: rýžové nudle, ru: рисовая лапша, uk: рисова локшина, bg: оризови спагети | оризови нудъли, el: νουντλς ρυζιού, tr: pirinç eriştesi, ar: نودلز الأرز, he: אטריות אורז, hi: राइस नूडल्स, th: เส้นเล็ก | เส้นใหญ่ | เส้นจันท์ | เกี้ยมอี๋, vi: bánh phở | bánh đa | bánh tằm | hủ tiếu mềm, id: kwetiau | kwetiaw | kwetiao | kuetiau | kwitiau | kwetiauw | mitiaw | kwe tiau | kwetiew | locupan | lo cu pan, ms: kuey teow | kuetiau | koay teow | kuew teow | koew teow | kuey tiaw | kue teow | kuetiaw | kueyteow | kuay teow | kway teow | keow teow | kuey tiow | kuey tiau | kuih teow | kwetiau | koey teow | kuew tiaw | kue tiaw | kuetiow | k teow | hor fun | ktiaw | kuay tiaw | loh shi fun | loh see fun | lou shu fen, zh: 河粉 | 粿条 | 粄条 | 沙河粉 | 濑粉 | 陈村粉 | 米苔目 | 银针粉 | 贵刁 | 卷粉 | 米皮, ja: ライスヌードル | 米麺, ko: 쌀면 }
+  names: { en: flat rice noodles | rice sticks | rice stick noodles | kway teow | sen yai | sen lek | pho noodles | banh pho, es: fideos de arroz | tallarines de arroz, fr: nouilles de riz | pâtes de riz, it: tagliatelle di riso | noodles di riso, de: reisnudeln | reisbandnudeln, pt: macarrão de arroz | massa de arroz, nl: rijstnoedels, sv: risnudlar, pl: makaron ryżowy, cs: rýžové nudle, ru: рисовая лапша, uk: рисова локшина, bg: оризови спагети | оризови нудъли, el: νουντλς ρυζιού, tr: pirinç eriştesi, ar: نودلز الأرز, he: אטריות אורז, hi: राइस नूडल्स, th: เส้นเล็ก | เส้นใหญ่ | เส้นจันท์ | เกี้ยมอี๋ | เส้นจันทน์ | เส้นจันทร์, vi: bánh phở | bánh đa | bánh tằm | hủ tiếu mềm, id: kwetiau | kwetiaw | kwetiao | kuetiau | kwitiau | kwetiauw | mitiaw | kwe tiau | kwetiew | locupan | lo cu pan, ms: kuey teow | kuetiau | koay teow | kuew teow | koew teow | kuey tiaw | kue teow | kuetiaw | kueyteow | kuay teow | kway teow | keow teow | kuey tiow | kuey tiau | kuih teow | kwetiau | koey teow | kuew tiaw | kue tiaw | kuetiow | k teow | hor fun | ktiaw | kuay tiaw | loh shi fun | loh see fun | lou shu fen, zh: 河粉 | 粿条 | 粄条 | 沙河粉 | 濑粉 | 陈村粉 | 米苔目 | 银针粉 | 贵刁 | 卷粉 | 米皮, ja: ライスヌードル | 米麺, ko: 쌀면 }
 
 rice vermicelli:
   is: rice noodles
@@ -342,7 +342,7 @@ rice vermicelli:
   nearest: true
   per100g: { kcal: 108, protein: 1.8, carb: 24, fat: 0.2, fibre: 1, sugar: 0, sodium: 19 }
   serving: 180
-  names: { en: vermicelli noodles | rice vermicelli noodles | thin rice noodles | bee hoon | bihon | bihun | mee hoon | sen mee, es: fideos finos de arroz, fr: vermicelles de riz, it: spaghetti di riso | vermicelli di riso, de: reisfadennudeln, pt: bifum, nl: mihoen, sv: risvermicelli, pl: wermiszel ryżowy, cs: rýžové vlasové nudle, ru: рисовая вермишель, uk: рисова вермішель, bg: оризово фиде, el: φιδές ρυζιού, tr: pirinç şehriyesi, ar: شعيرية الأرز, he: אטריות אורז דקות, hi: चावल की सेवई, th: เส้นหมี่ | หมี่ | ขนมจีน | หมี่ขาว, vi: bún tươi, id: bihun, ms: bihun | mee hoon | mihun | meehoon | bee hoon | beehoon | mee hun | mi hun | behun | bihon | mihoon | meehun, zh: 米粉, ja: ビーフン, ko: 버미셀리 }
+  names: { en: vermicelli noodles | rice vermicelli noodles | thin rice noodles | bee hoon | bihon | bihun | mee hoon | sen mee, es: fideos finos de arroz, fr: vermicelles de riz, it: spaghetti di riso | vermicelli di riso, de: reisfadennudeln, pt: bifum, nl: mihoen, sv: risvermicelli, pl: wermiszel ryżowy, cs: rýžové vlasové nudle, ru: рисовая вермишель, uk: рисова вермішель, bg: оризово фиде, el: φιδές ρυζιού, tr: pirinç şehriyesi, ar: شعيرية الأرز, he: אטריות אורז דקות, hi: चावल की सेवई, th: เส้นหมี่ | หมี่ | ขนมจีน | หมี่ขาว | หมี่หุ้น, vi: bún tươi, id: bihun, ms: bihun | mee hoon | mihun | meehoon | bee hoon | beehoon | mee hun | mi hun | behun | bihon | mihoon | meehun, zh: 米粉, ja: ビーフン, ko: 버미셀리 }
 
 glass noodles:
   usda: 56116990
@@ -350,7 +350,7 @@ glass noodles:
   tags: [starchy, refined]
   role: starch
   serving: 160
-  names: { en: cellophane noodles | bean thread | bean thread noodles | mung bean noodles | crystal noodles | bean vermicelli | woon sen | harusame | sotanghon, es: fideos de cristal | fideos celofán, fr: vermicelles transparents, it: vermicelli trasparenti, de: glasnudeln | glasnudel, pt: macarrão de feijão | harusame, nl: glasnoedels, sv: glasnudlar | glasnudel, pl: makaron szklany, cs: skleněné nudle, ru: фунчоза | стеклянная лапша, uk: фунчоза | скляна локшина, bg: стъклени спагети, el: διάφανα νουντλς, tr: cam erişte, ar: نودلز زجاجية, he: אטריות שעועית | אטריות זכוכית, hi: ग्लास नूडल्स, th: วุ้นเส้น, vi: miến | bún tàu | miến dong, id: soun | sohun | suun, ms: suhun | tanghoon | soohoon | tang hoon | suun | sohun, zh: 粉丝 | 冬粉 | 粉皮 | 水晶粉 | 龙口粉丝, ja: 春雨 | はるさめ, ko: 녹두당면 | 분사 | 실당면 | 수정당면 | 넙적당면 | 뉴진면 | 옥수수면 }
+  names: { en: cellophane noodles | bean thread | bean thread noodles | mung bean noodles | crystal noodles | bean vermicelli | woon sen | harusame | sotanghon, es: fideos de cristal | fideos celofán, fr: vermicelles transparents, it: vermicelli trasparenti, de: glasnudeln | glasnudel, pt: macarrão de feijão | harusame, nl: glasnoedels, sv: glasnudlar | glasnudel, pl: makaron szklany, cs: skleněné nudle, ru: фунчоза | стеклянная лапша, uk: фунчоза | скляна локшина, bg: стъклени спагети, el: διάφανα νουντλς, tr: cam erişte, ar: نودلز زجاجية, he: אטריות שעועית | אטריות זכוכית, hi: ग्लास नूडल्स, th: วุ้นเส้น | เซี่ยงไฮ้ | เส้นแก้ว, vi: miến | bún tàu | miến dong, id: soun | sohun | suun, ms: suhun | tanghoon | soohoon | tang hoon | suun | sohun, zh: 粉丝 | 冬粉 | 粉皮 | 水晶粉 | 龙口粉丝, ja: 春雨 | はるさめ, ko: 녹두당면 | 분사 | 실당면 | 수정당면 | 넙적당면 | 뉴진면 | 옥수수면 }
 
 soy vermicelli:
   is: glass noodles

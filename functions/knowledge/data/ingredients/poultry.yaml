@@ -12,7 +12,7 @@ chicken:
   is: poultry
   usda: 171054
   per100g: { kcal: 190, protein: 28.9, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 86 }
-  names: { en: hen | chicken meat | pulled chicken | shredded chicken | capon | rooster | cockerel | chook | chkn | murgh | murg | murghi | kozhi | kodi | gai | manok | toriniku | dak | kai | chix | chx | chic | chick | chickn breast | yardbird | bird | clucker | cluck | jidori | poulet | poulet rouge | airline breast | statler chicken | chicken supreme | chiken | chicken paillard | paillard | coq | broiler chicken | fryer chicken | chicky | half bird | koli | murgi | morgh | farrouj | farouj | djaj | dajaj | tavuk | tori | chk | chckn | ckn | bonjiri | seseri | djej, es: pollo | gallina | pollito | pollo de corral | pollo campero | gallo de corral | pitu de caleya, fr: poulet | poule | poularde | coq | chapon | sot-l'y-laisse, it: pollo | gallina | cappone | pollastro, de: hähnchen | huhn | hühner | hühnchen | hendl | poulet | hühnerfleisch | poularde | hähnchenfleisch | gockel | güggeli | mistkratzerli | hähnchenschnitte | hendel, pt: frango | galinha | franguinho, nl: kip | kippen | kippenvlees | hoen | ajam | haan | haantje, sv: kyckling | höns | tuppkyckling | majskyckling, pl: kurczak | kurczakiem | kura | kurzy, cs: kuře | kuřecí | kuřete | slepičí | kuřátko, ru: курица | куриный | цыплёнок | цыплёнка | кура | курочка | чикен, uk: курка | курячий | курча | курятина | чікен, bg: пиле | пилешко | пилешки | пилешка | пил | трътки | кокошка, el: κοτόπουλο | κοτόπουλου | κοτο | κόκορας, tr: tavuk | tavuklu | piliç | tavuğu, ar: دجاج | دجاجة | فراخ | فروج | فرخة | تشيكن | جاج | تشكن | دياي | شيكن, he: עוף | צ'יקן, hi: चिकन | मुर्ग | मुर्गा | मुर्गी | मुर्ग़ | चिकेन | कोंबडी, th: ไก่ | เนื้อไก่ | ไก่บ้าน | ชิคเก้น | ชิกเก้น, vi: gà | thịt gà | gà ta | gà đồi | gà tre | gà ác | gà ri | gà nòi | gà đông tảo | gà mái | gà chọi | gà đen | gà thả vườn | phao câu | gà không lối thoát | gà đốt | gà mạnh hoạch, id: ayam | ayam kampung | ayam negeri | ayam potong | pejantan | ayam pejantan | kepala ayam | aym | chiken | ciken | chick | pitik | tulangan | broiler, ms: ayam | ayam kampung | aym | isi ayam | ayam dara | whole leg | tongkeng, zh: 鸡 | 鸡肉 | 鸡丁 | 鸡丝 | 鸡片 | 鸡块 | 鸡柳 | 土鸡 | 仔鸡 | 乌鸡 | 鸡球 | 鸡脯 | 嫩鸡 | 走地鸡 | 童鸡 | 公鸡 | 老母鸡 | 滑鸡 | 鸡脖 | 鸡架 | 柴鸡 | 文昌鸡 | 三黄鸡 | 草鸡 | 笨鸡 | 放山鸡 | 竹丝鸡 | 鸡公 | 子鸡 | 跑山鸡 | 凤脯 | 鸡件, ja: 鶏 | 鶏肉 | チキン | とり | 鳥 | 地鶏 | 若鶏 | かしわ | どり | せせり | ぼんじり | ひね鶏 | 軍鶏 | 比内地鶏 | 比内鶏 | 若どり | 親鶏 | ひな鶏 | ふりそで | ソリレス | しゃも | 名古屋コーチン, ko: 닭 | 닭고기 | 계육 | 닭살 | 닭정육 | 토종닭 | 닭목살 | 노계 | 홍계 | 폐계 }
+  names: { en: hen | chicken meat | pulled chicken | shredded chicken | capon | rooster | cockerel | chook | chkn | murgh | murg | murghi | kozhi | kodi | gai | manok | toriniku | dak | kai | chix | chx | chic | chick | chickn breast | yardbird | bird | clucker | cluck | jidori | poulet | poulet rouge | airline breast | statler chicken | chicken supreme | chiken | chicken paillard | paillard | coq | broiler chicken | fryer chicken | chicky | half bird | koli | murgi | morgh | farrouj | farouj | djaj | dajaj | tavuk | tori | chk | chckn | ckn | bonjiri | seseri | djej, es: pollo | gallina | pollito | pollo de corral | pollo campero | gallo de corral | pitu de caleya, fr: poulet | poule | poularde | coq | chapon | sot-l'y-laisse, it: pollo | gallina | cappone | pollastro, de: hähnchen | huhn | hühner | hühnchen | hendl | poulet | hühnerfleisch | poularde | hähnchenfleisch | gockel | güggeli | mistkratzerli | hähnchenschnitte | hendel, pt: frango | galinha | franguinho, nl: kip | kippen | kippenvlees | hoen | ajam | haan | haantje, sv: kyckling | höns | tuppkyckling | majskyckling, pl: kurczak | kurczakiem | kura | kurzy, cs: kuře | kuřecí | kuřete | slepičí | kuřátko, ru: курица | куриный | цыплёнок | цыплёнка | кура | курочка | чикен, uk: курка | курячий | курча | курятина | чікен, bg: пиле | пилешко | пилешки | пилешка | пил | трътки | кокошка, el: κοτόπουλο | κοτόπουλου | κοτο | κόκορας, tr: tavuk | tavuklu | piliç | tavuğu, ar: دجاج | دجاجة | فراخ | فروج | فرخة | تشيكن | جاج | تشكن | دياي | شيكن, he: עוף | צ'יקן, hi: चिकन | मुर्ग | मुर्गा | मुर्गी | मुर्ग़ | चिकेन | कोंबडी, th: ไก่ | เนื้อไก่ | ไก่บ้าน | ชิคเก้น | ชิกเก้น | โครงไก่ | ไก่ตอน, vi: gà | thịt gà | gà ta | gà đồi | gà tre | gà ác | gà ri | gà nòi | gà đông tảo | gà mái | gà chọi | gà đen | gà thả vườn | phao câu | gà không lối thoát | gà đốt | gà mạnh hoạch, id: ayam | ayam kampung | ayam negeri | ayam potong | pejantan | ayam pejantan | kepala ayam | aym | chiken | ciken | chick | pitik | tulangan | broiler, ms: ayam | ayam kampung | aym | isi ayam | ayam dara | whole leg | tongkeng, zh: 鸡 | 鸡肉 | 鸡丁 | 鸡丝 | 鸡片 | 鸡块 | 鸡柳 | 土鸡 | 仔鸡 | 乌鸡 | 鸡球 | 鸡脯 | 嫩鸡 | 走地鸡 | 童鸡 | 公鸡 | 老母鸡 | 滑鸡 | 鸡脖 | 鸡架 | 柴鸡 | 文昌鸡 | 三黄鸡 | 草鸡 | 笨鸡 | 放山鸡 | 竹丝鸡 | 鸡公 | 子鸡 | 跑山鸡 | 凤脯 | 鸡件, ja: 鶏 | 鶏肉 | チキン | とり | 鳥 | 地鶏 | 若鶏 | かしわ | どり | せせり | ぼんじり | ひね鶏 | 軍鶏 | 比内地鶏 | 比内鶏 | 若どり | 親鶏 | ひな鶏 | ふりそで | ソリレス | しゃも | 名古屋コーチン | コーチン | ひね, ko: 닭 | 닭고기 | 계육 | 닭살 | 닭정육 | 토종닭 | 닭목살 | 노계 | 홍계 | 폐계 }
 
 chicken breast:
   is: chicken
@@ -45,14 +45,14 @@ ground chicken:
   usda: 171117
   per100g: { kcal: 189, protein: 23.3, carb: 0, fat: 10.9, fibre: 0, sugar: 0, sodium: 75 }
   serving: 120
-  names: { en: minced chicken | chicken mince | chicken keema, de: geflügelhack, sv: kycklingfärs, th: ไก่สับ, zh: 鸡茸 | 鸡蓉, ja: 鶏ひき肉 | 鶏そぼろ }
+  names: { en: minced chicken | chicken mince | chicken keema, de: geflügelhack, sv: kycklingfärs, th: ไก่สับ, zh: 鸡茸 | 鸡蓉, ja: 鶏ひき肉 | 鶏そぼろ | そぼろ | 鶏挽 }
 
 chicken skin:
   is: chicken
   usda: 171055
   per100g: { kcal: 454, protein: 20.4, carb: 0, fat: 40.7, fibre: 0, sugar: 0, sodium: 65 }
   serving: 50
-  names: { en: torikawa | chicken crackling | gribenes, th: หนังไก่, vi: da gà, id: kulit ayam | kulit, zh: 鸡皮, ja: 鶏皮 | とり皮 | かわ串 | とりかわ | 皮串, ko: 닭껍질, ms: kulit ayam }
+  names: { en: torikawa | chicken crackling | gribenes, th: หนังไก่, vi: da gà, id: kulit ayam | kulit, zh: 鸡皮, ja: 鶏皮 | とり皮 | かわ串 | とりかわ | 皮串 | かわ, ko: 닭껍질, ms: kulit ayam }
 
 chicken feet:
   is: chicken
@@ -60,7 +60,7 @@ chicken feet:
   per100g: { kcal: 215, protein: 19.4, carb: 0.2, fat: 14.6, fibre: 0, sugar: 0, sodium: 67 }
   tags: [offal]
   serving: 100
-  names: { en: chicken foot | chicken claws, th: ตีนไก่ | เล็บมือนาง | ขาไก่, vi: chân gà, id: ceker, ms: kaki ayam, zh: 凤爪 | 鸡爪 | 鸡脚 | 风爪 | 鸡爪子, ko: 닭발 }
+  names: { en: chicken foot | chicken claws, th: ตีนไก่ | เล็บมือนาง | ขาไก่ | ตีน, vi: chân gà, id: ceker, ms: kaki ayam, zh: 凤爪 | 鸡爪 | 鸡脚 | 风爪 | 鸡爪子, ko: 닭발 }
 
 duck feet:
   is: duck
@@ -165,4 +165,4 @@ ostrich:
   is: poultry
   usda: 174490
   per100g: { kcal: 155, protein: 28.1, carb: 0, fat: 3.9, fibre: 0, sugar: 0, sodium: 77 }
-  names: { en: emu, es: avestruz, fr: autruche, it: struzzo, de: strauß | straußen, nl: struisvogel, vi: đà điểu, cs: pštrosí }
+  names: { en: emu, es: avestruz, fr: autruche, it: struzzo, de: strauß | straußen, nl: struisvogel, vi: đà điểu, cs: pštrosí, th: นกกระจอกเทศ }

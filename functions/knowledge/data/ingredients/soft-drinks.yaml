@@ -5,7 +5,7 @@ water:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: drink
   serving: 330
-  names: { en: still water | mineral water | bottled water | spring water | tap water | evian | acqua panna | dasani | aquafina | fiji water | smartwater | voss | volvic | buxton | highland spring | poland spring | h2o | saratoga water | mountain valley, es: agua | agua mineral | agua sin gas, fr: eau | eau minérale | eau plate, it: acqua | acqua naturale | acqua minerale, de: wasser | mineralwasser | tafelwasser | stilles wasser, pt: água | água mineral, nl: water | mineraalwater | spa blauw | chaudfontaine | sourcy | spa, sv: vatten | mineralvatten, pl: woda | woda mineralna, cs: voda | minerálka, ru: вода | минеральная вода, uk: вода | мінеральна вода, bg: вода | минерална вода, el: νερό, tr: su, ar: ماء | مياه | مياه معدنية, he: מים | מים מינרליים, hi: पानी | मिनरल वाटर | वाटर, th: น้ำเปล่า | น้ำดื่ม | น้ำแร่, vi: nước suối | nước lọc | nước khoáng | aquafina | lavie | la vie | dasani | vĩnh hảo | khoáng | khoáng lạt, id: air mineral | air putih | air | aqua | le minerale | air es, ms: air kosong | air mineral | air suam | air | ais kosong | sky juice | mineral, zh: 矿泉水 | 纯净水 | 水 | 农夫山泉 | 怡宝 | 山泉水, ja: 水 | ミネラルウォーター | お水, ko: 생수 | 물 }
+  names: { en: still water | mineral water | bottled water | spring water | tap water | evian | acqua panna | dasani | aquafina | fiji water | smartwater | voss | volvic | buxton | highland spring | poland spring | h2o | saratoga water | mountain valley, es: agua | agua mineral | agua sin gas, fr: eau | eau minérale | eau plate, it: acqua | acqua naturale | acqua minerale, de: wasser | mineralwasser | tafelwasser | stilles wasser, pt: água | água mineral, nl: water | mineraalwater | spa blauw | chaudfontaine | sourcy | spa, sv: vatten | mineralvatten, pl: woda | woda mineralna, cs: voda | minerálka, ru: вода | минеральная вода, uk: вода | мінеральна вода, bg: вода | минерална вода, el: νερό, tr: su, ar: ماء | مياه | مياه معدنية, he: מים | מים מינרליים, hi: पानी | मिनरल वाटर | वाटर, th: น้ำเปล่า | น้ำดื่ม | น้ำแร่, vi: nước suối | nước lọc | nước khoáng | aquafina | lavie | la vie | dasani | vĩnh hảo | khoáng | khoáng lạt, id: air mineral | air putih | air | aqua | le minerale | air es, ms: air kosong | air mineral | air suam | air | ais kosong | sky juice | mineral, zh: 矿泉水 | 纯净水 | 水 | 农夫山泉 | 怡宝 | 山泉水, ja: 水 | ミネラルウォーター | お水 | ウォーター | お冷 | お冷や | チェイサー, ko: 생수 | 물 }
 
 ice:
   is: water
@@ -20,14 +20,14 @@ sparkling water:
   is: water
   usda: 174842
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 21 }
-  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit, it: acqua frizzante | acqua gassata, de: sprudel | sodawasser | selters, pt: água com gás | com gás, nl: bruiswater | spa rood | spuitwater, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni, ru: газированная вода | содовая | боржоми, uk: газована вода | боржомі, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα, tr: maden suyu | soda | churchill | çörçil, ar: مياه غازية | صودا, he: סודה, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ, ko: 탄산수 | 씨그램 | 트레비 }
+  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit, it: acqua frizzante | acqua gassata, de: sprudel | sodawasser | selters, pt: água com gás | com gás, nl: bruiswater | spa rood | spuitwater, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni, ru: газированная вода | содовая | боржоми, uk: газована вода | боржомі, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα, tr: maden suyu | soda | churchill | çörçil, ar: مياه غازية | صودا, he: סודה, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ | 炭酸 | 強炭酸, ko: 탄산수 | 씨그램 | 트레비 }
 
 coffee:
   usda: 92101000
   per100g: { kcal: 1, protein: 0.1, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   role: drink
   serving: 240
-  names: { en: black coffee | filter coffee | drip coffee | brewed coffee | decaf | decaf coffee | pour over | french press | instant coffee | dark roast | medium roast | caffeine | coffee bean | arabica | robusta | java | cup of joe | sumatra | kona coffee | french roast | blonde roast | light roast | house blend coffee | single origin | illy | lavazza | nespresso | stumptown | la colombe | decaffeinated | half caf | chicory coffee, es: café | café solo, fr: café, it: caffè, de: kaffee | filterkaffee | kaffeebohne | mokka | mocca, pt: café | cafezinho, nl: koffie, sv: kaffe | bryggkaffe, pl: kawa | kawowy, cs: káva | kávový, ru: кофе | кофейный, uk: кава | кавовий, bg: кафе, el: καφές | καφέ, tr: kahve | kahvesi | filtre kahve, ar: قهوة | نسكافيه, he: קפה | נס קפה | נס, hi: कॉफ़ी | ब्लैक कॉफी, th: กาแฟ, vi: cà phê | cafe | cà phê đen | cafe đen | đen đá | cà phê phin | cf | càphê | cà fê | phin, id: kopi | kopi tubruk | kopi hitam | kapal api | robusta | arabika, ms: kopi hitam, zh: 咖啡 | 咖啡豆 | 手冲咖啡 | 挂耳咖啡 | 手冲, ja: コーヒー | 珈琲 | コーヒー豆, ko: 커피 | 커피콩 | 원두 }
+  names: { en: black coffee | filter coffee | drip coffee | brewed coffee | decaf | decaf coffee | pour over | french press | instant coffee | dark roast | medium roast | caffeine | coffee bean | arabica | robusta | java | cup of joe | sumatra | kona coffee | french roast | blonde roast | light roast | house blend coffee | single origin | illy | lavazza | nespresso | stumptown | la colombe | decaffeinated | half caf | chicory coffee, es: café | café solo, fr: café, it: caffè, de: kaffee | filterkaffee | kaffeebohne | mokka | mocca, pt: café | cafezinho, nl: koffie, sv: kaffe | bryggkaffe, pl: kawa | kawowy, cs: káva | kávový, ru: кофе | кофейный, uk: кава | кавовий, bg: кафе, el: καφές | καφέ, tr: kahve | kahvesi | filtre kahve, ar: قهوة | نسكافيه, he: קפה | נס קפה | נס, hi: कॉफ़ी | ब्लैक कॉफी, th: กาแฟ | คอฟฟี่ | กาแฟดริป, vi: cà phê | cafe | cà phê đen | cafe đen | đen đá | cà phê phin | cf | càphê | cà fê | phin, id: kopi | kopi tubruk | kopi hitam | kapal api | robusta | arabika, ms: kopi hitam, zh: 咖啡 | 咖啡豆 | 手冲咖啡 | 挂耳咖啡 | 手冲, ja: コーヒー | 珈琲 | コーヒー豆, ko: 커피 | 커피콩 | 원두 }
 
 espresso:
   is: coffee
@@ -47,7 +47,7 @@ green tea:
   is: tea
   usda: 92303010
   per100g: { kcal: 1, protein: 0.2, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1 }
-  names: { en: sencha | jasmine tea | genmaicha | hojicha | longjing | white tea | gunpowder tea | gyokuro | jasmine, es: té verde, fr: thé vert, it: tè verde, de: grüner tee | grüntee | jasmintee, pt: chá verde, nl: groene thee, sv: grönt te, pl: zielona herbata, cs: zelený čaj, ru: зелёный чай | сенча, uk: зелений чай, bg: зелен чай, el: πράσινο τσάι, tr: yeşil çay, ar: شاي أخضر, he: תה ירוק, hi: ग्रीन टी, th: ชาเขียว, vi: trà xanh | trà lài | trà nhài | lục trà | lài | nhài, id: teh hijau, ms: teh hijau, zh: 绿茶 | 龙井 | 茉莉花茶 | 茉莉 | 碧螺春, ja: 緑茶 | 煎茶 | ほうじ茶 | 玄米茶 | ジャスミン茶, ko: 녹차 | 그린티 | 자스민차 }
+  names: { en: sencha | jasmine tea | genmaicha | hojicha | longjing | white tea | gunpowder tea | gyokuro | jasmine, es: té verde, fr: thé vert, it: tè verde, de: grüner tee | grüntee | jasmintee, pt: chá verde, nl: groene thee, sv: grönt te, pl: zielona herbata, cs: zelený čaj, ru: зелёный чай | сенча, uk: зелений чай, bg: зелен чай, el: πράσινο τσάι, tr: yeşil çay, ar: شاي أخضر, he: תה ירוק, hi: ग्रीन टी, th: ชาเขียว | กรีนที, vi: trà xanh | trà lài | trà nhài | lục trà | lài | nhài, id: teh hijau, ms: teh hijau, zh: 绿茶 | 龙井 | 茉莉花茶 | 茉莉 | 碧螺春, ja: 緑茶 | 煎茶 | ほうじ茶 | 玄米茶 | ジャスミン茶 | あがり, ko: 녹차 | 그린티 | 자스민차 }
 
 matcha:
   is: tea
@@ -56,7 +56,7 @@ matcha:
   per100g: { kcal: 315, protein: 20.2, carb: 58.7, fat: 0, fibre: 8.5, sugar: 5.5, sodium: 72 }
   role: seasoning
   serving: 3
-  names: { en: matcha powder | green tea powder | maccha, ru: матча, uk: матча, bg: матча, ar: ماتشا, he: מאצ'ה, th: มัทฉะ, zh: 抹茶, ja: 抹茶, ko: 말차 }
+  names: { en: matcha powder | green tea powder | maccha, ru: матча, uk: матча, bg: матча, ar: ماتشا, he: מאצ'ה, th: มัทฉะ | มัจฉะ | มัชฉะ, zh: 抹茶, ja: 抹茶, ko: 말차 }
 
 oolong tea:
   is: tea
@@ -194,7 +194,7 @@ cola:
   is: soda
   usda: 92410310
   per100g: { kcal: 42, protein: 0, carb: 10.4, fat: 0.3, fibre: 0, sugar: 9.9, sodium: 3 }
-  names: { en: coke | coca-cola | pepsi | dr pepper | cherry coke | thums up | kofola | inca kola | mr pibb | pibb | pibb xtra | rc cola | mexican coke | doctor pepper | coca cola classic, es: coca-cola | cola, fr: coca | coca-cola, it: coca-cola, de: cola | spezi | mezzo mix, pt: coca-cola | coca, nl: cola, sv: cola, pl: cola, cs: kofola | kola, ru: кола | кока-кола | пепси, uk: кола | кока-кола | пепсі, bg: кола | кока-кола | пепси, el: κόκα κόλα, tr: kola, ar: كولا | بيبسي | كوكاكولا, he: קולה | קוקה קולה, hi: कोला | कोक | पेप्सी, th: โค้ก | เป๊ปซี่ | โคล่า, vi: coca, id: kola, ms: kola, zh: 可乐 | 可口可乐 | 百事 | 冻柠乐 | 柠乐, ja: コーラ, ko: 콜라 | 펩시 | 코카콜라 }
+  names: { en: coke | coca-cola | pepsi | dr pepper | cherry coke | thums up | kofola | inca kola | mr pibb | pibb | pibb xtra | rc cola | mexican coke | doctor pepper | coca cola classic, es: coca-cola | cola, fr: coca | coca-cola, it: coca-cola, de: cola | spezi | mezzo mix, pt: coca-cola | coca, nl: cola, sv: cola, pl: cola, cs: kofola | kola, ru: кола | кока-кола | пепси, uk: кола | кока-кола | пепсі, bg: кола | кока-кола | пепси, el: κόκα κόλα, tr: kola, ar: كولا | بيبسي | كوكاكولا, he: קולה | קוקה קולה, hi: कोला | कोक | पेप्सी, th: โค้ก | เป๊ปซี่ | โคล่า, vi: coca, id: kola, ms: kola, zh: 可乐 | 可口可乐 | 百事 | 冻柠乐 | 柠乐, ja: コーラ | コーク, ko: 콜라 | 펩시 | 코카콜라 }
 
 diet soda:
   usda: 92400100
@@ -262,7 +262,7 @@ energy drink:
   usda: 95311000
   per100g: { kcal: 43, protein: 0.5, carb: 10.2, fat: 0, fibre: 0, sugar: 10.2, sodium: 39 }
   serving: 250
-  names: { en: red bull | redbull | monster energy | celsius drink | monster drink, es: bebida energética, pt: energético, ru: энергетик | ред булл, ar: ريد بول, vi: bò húc | sting | nước tăng lực | bò cụng, zh: 红牛, ja: レッドブル, id: extra joss | kuku bima | kukubima }
+  names: { en: red bull | redbull | monster energy | celsius drink | monster drink, es: bebida energética, pt: energético, ru: энергетик | ред булл, ar: ريد بول, vi: bò húc | sting | nước tăng lực | bò cụng, zh: 红牛, ja: レッドブル | リアルゴールド, id: extra joss | kuku bima | kukubima, th: กระทิงแดง }
 
 sports drink:
   usda: 95321000

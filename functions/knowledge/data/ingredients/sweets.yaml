@@ -58,7 +58,7 @@ syrup:
   usda: 91301100
   per100g: { kcal: 184, protein: 0, carb: 45.6, fat: 0.2, fibre: 0, sugar: 45.7, sodium: 3 }
   serving: 25
-  names: { en: simple syrup | sugar syrup | cane syrup | flavored syrup | gomme | kuromitsu | cordial | sorghum syrup | monin | torani | demerara syrup | birch syrup | steen's | flavor shot | flavour shot, es: sirope | almíbar | jarabe, fr: sirop, it: sciroppo, de: sirup, pt: xarope | calda, nl: siroop | stroop, sv: sirap, pl: syrop, cs: sirup | toping | topping, ru: сироп, uk: сироп, bg: сироп | топинг, el: σιρόπι, tr: şurup | şerbetli, ar: قطر | شيرة | سيرب, he: סירופ, hi: चाशनी | सिरप | शरबत, th: น้ำเชื่อม | ไซรัป | น้ำแดง | น้ำเขียว | เชื่อม, vi: si rô | siro, id: sirup | marjan, ms: sirap, zh: 糖浆 | 梨膏 | 秋梨膏, ja: シロップ | 黒蜜, ko: 시럽 | 매실액 }
+  names: { en: simple syrup | sugar syrup | cane syrup | flavored syrup | gomme | kuromitsu | cordial | sorghum syrup | monin | torani | demerara syrup | birch syrup | steen's | flavor shot | flavour shot, es: sirope | almíbar | jarabe, fr: sirop, it: sciroppo, de: sirup, pt: xarope | calda, nl: siroop | stroop, sv: sirap, pl: syrop, cs: sirup | toping | topping, ru: сироп, uk: сироп, bg: сироп | топинг, el: σιρόπι, tr: şurup | şerbetli, ar: قطر | شيرة | سيرب, he: סירופ, hi: चाशनी | सिरप | शरबत, th: น้ำเชื่อม | ไซรัป | น้ำแดง | น้ำเขียว | เชื่อม | บลูฮาวาย | เฮลบลูบอย | น้ำหวาน, vi: si rô | siro, id: sirup | marjan, ms: sirap, zh: 糖浆 | 梨膏 | 秋梨膏, ja: シロップ | 黒蜜, ko: 시럽 | 매실액 }
 
 golden syrup:
   is: sugar
@@ -138,7 +138,7 @@ chocolate:
   sometimes: [treeNuts]
   tags: [sugar]
   serving: 30
-  names: { en: choc | choco | chocolatey | chocolaty | belgian chocolate | chocolate shavings | couverture | valrhona | cioccolato | chocolat | ghirardelli | guittard | callebaut | manjari | guanaja | jivara | caraibe | tcho | chocolaty chips | chocoholic | choccy | chocolatier | fudgy | fudgey | java chip | stracciatella chips | mint chocolate, es: chocolate | achocolatado | chocolateado, fr: chocolat | choco, it: cioccolato | cioccolata, de: schokolade | schoko | schokoladen | schoggi, pt: chocolate, nl: chocolade | chocola, sv: choklad, pl: czekolada | czekoladowy, cs: čokoláda | čokoládový, ru: шоколад | шоколадный, uk: шоколад | шоколадний, bg: шоколад | шоколадов, el: σοκολάτα | σοκολάτας, tr: çikolata | çikolatalı, ar: شوكولاتة | شوكولا | شيكولاتة | شوكليت | شكولاتة | شوكلت, he: שוקולד | שוקולדים, hi: चॉकलेट, th: ช็อกโกแลต | ช็อคโกแลต | ช็อคโกแล็ต | ช็อคโกเลต | ช็อค | ช๊อกโกแลต | ชอคโกแลต, vi: sô cô la | socola | sôcôla | sôcôla đen | sô cô la sữa | sôcola | chocola, id: cokelat | coklat | cklt | choco | coklat leleh | chocolatos, ms: coklat | coklat leleh | cokelat, zh: 巧克力 | 朱古力 | 生巧, ja: チョコレート | チョコ | ショコラ, ko: 초콜릿 | 초코 | 초콜렛 | 쇼콜라 | 쵸코 }
+  names: { en: choc | choco | chocolatey | chocolaty | belgian chocolate | chocolate shavings | couverture | valrhona | cioccolato | chocolat | ghirardelli | guittard | callebaut | manjari | guanaja | jivara | caraibe | tcho | chocolaty chips | chocoholic | choccy | chocolatier | fudgy | fudgey | java chip | stracciatella chips | mint chocolate, es: chocolate | achocolatado | chocolateado, fr: chocolat | choco, it: cioccolato | cioccolata, de: schokolade | schoko | schokoladen | schoggi, pt: chocolate, nl: chocolade | chocola, sv: choklad, pl: czekolada | czekoladowy, cs: čokoláda | čokoládový, ru: шоколад | шоколадный, uk: шоколад | шоколадний, bg: шоколад | шоколадов, el: σοκολάτα | σοκολάτας, tr: çikolata | çikolatalı, ar: شوكولاتة | شوكولا | شيكولاتة | شوكليت | شكولاتة | شوكلت, he: שוקולד | שוקולדים, hi: चॉकलेट, th: ช็อกโกแลต | ช็อคโกแลต | ช็อคโกแล็ต | ช็อคโกเลต | ช็อค | ช๊อกโกแลต | ชอคโกแลต | ชอค | ช๊อค | ช็อก | ช้อค | ช็อคโก | ช็อกโก, vi: sô cô la | socola | sôcôla | sôcôla đen | sô cô la sữa | sôcola | chocola, id: cokelat | coklat | cklt | choco | coklat leleh | chocolatos, ms: coklat | coklat leleh | cokelat, zh: 巧克力 | 朱古力 | 生巧, ja: チョコレート | チョコ | ショコラ, ko: 초콜릿 | 초코 | 초콜렛 | 쇼콜라 | 쵸코 }
 
 dark chocolate:
   is: cocoa
@@ -171,7 +171,7 @@ chocolate chips:
   usda: 167976
   per100g: { kcal: 480, protein: 4.2, carb: 63.9, fat: 30, fibre: 5.9, sugar: 54.5, sodium: 11 }
   serving: 20
-  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı }
+  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı, th: ช็อคชิพ | ชิพ }
 
 chocolate syrup:
   is: cocoa
@@ -191,7 +191,7 @@ chocolate hazelnut spread:
   tags: [dairy, lactose, sugar, processed]
   role: sweet
   serving: 35
-  names: { en: nutella | gianduja | gianduia | hazelnut spread | nocilla | hazelnut cream, es: nutella | nocilla | crema de avellanas | crema de cacao y avellanas, fr: nutella | pâte à tartiner | gianduja, it: nutella | gianduia | crema di nocciole, de: nutella | nuss-nougat-creme | nougat | nugat, pt: nutella | creme de avelã, nl: nutella | hazelnootpasta | chocopasta | chocoladepasta, sv: nutella, pl: nutella, cs: nutella | nutela, ru: нутелла, uk: нутела, bg: нутела | течен шоколад, el: νουτέλα | μερέντα | πραλίνα φουντουκιού, tr: nutella | fındık kreması, ar: نوتيلا, he: נוטלה, hi: न्यूटेला, th: นูเทลล่า, vi: nutella, id: nutella | ovomaltine | nutela | chocomaltine | goldenfil, ms: nutella, zh: 能多益 | 榛子酱 | 榛果酱, ja: ヌテラ, ko: 누텔라 }
+  names: { en: nutella | gianduja | gianduia | hazelnut spread | nocilla | hazelnut cream, es: nutella | nocilla | crema de avellanas | crema de cacao y avellanas, fr: nutella | pâte à tartiner | gianduja, it: nutella | gianduia | crema di nocciole, de: nutella | nuss-nougat-creme | nougat | nugat, pt: nutella | creme de avelã, nl: nutella | hazelnootpasta | chocopasta | chocoladepasta, sv: nutella, pl: nutella, cs: nutella | nutela, ru: нутелла, uk: нутела, bg: нутела | течен шоколад, el: νουτέλα | μερέντα | πραλίνα φουντουκιού, tr: nutella | fındık kreması, ar: نوتيلا, he: נוטלה, hi: न्यूटेला, th: นูเทลล่า | นูเทล่า, vi: nutella, id: nutella | ovomaltine | nutela | chocomaltine | goldenfil, ms: nutella, zh: 能多益 | 榛子酱 | 榛果酱, ja: ヌテラ, ko: 누텔라 }
 
 hazelnut wafer chocolate:
   is: hazelnut

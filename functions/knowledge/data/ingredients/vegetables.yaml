@@ -13,7 +13,7 @@ leafy greens:
   nearest: true
   per100g: { kcal: 20, protein: 1.9, carb: 4.1, fat: 0.1, fibre: 2.1, sugar: 1.1, sodium: 179 }
   serving: 60
-  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen }
+  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค | ผักเหลียง | ใบเหมียง | ผักเหมียง | ใบเหรียง | ฟักแม้ว | ผักปลัง | ใบยอ | ใบมะขาม, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen }
 
 wild greens:
   is: leafy greens
@@ -98,7 +98,7 @@ spinach:
   usda: 168462
   per100g: { kcal: 23, protein: 2.9, carb: 3.6, fat: 0.4, fibre: 2.2, sugar: 0.4, sodium: 79 }
   serving: 60
-  names: { en: baby spinach | leaf spinach | palak | spinaci | horenso | sabanekh | sbanekh | keerai, es: espinaca | espinacas, fr: épinards, it: spinaci | spinacino, de: spinat | blattspinat, pt: espinafre, nl: spinazie, sv: spenat, pl: szpinak, cs: špenát | špenátový, ru: шпинат, uk: шпинат, bg: спанак | спаначен, el: σπανάκι, tr: ıspanak | ıspanaklı, ar: سبانخ, he: תרד, hi: पालक, th: ผักโขม | ปวยเล้ง, vi: cải bó xôi | rau chân vịt, id: bayam | bayem, ms: bayam, zh: 菠菜, ja: ほうれん草 | ホウレン草 | ほうれんそう, ko: 시금치 | 팔락 }
+  names: { en: baby spinach | leaf spinach | palak | spinaci | horenso | sabanekh | sbanekh | keerai, es: espinaca | espinacas, fr: épinards, it: spinaci | spinacino, de: spinat | blattspinat, pt: espinafre, nl: spinazie, sv: spenat, pl: szpinak, cs: špenát | špenátový, ru: шпинат, uk: шпинат, bg: спанак | спаначен, el: σπανάκι, tr: ıspanak | ıspanaklı, ar: سبانخ, he: תרד, hi: पालक, th: ผักโขม | ปวยเล้ง | ผักขม, vi: cải bó xôi | rau chân vịt, id: bayam | bayem, ms: bayam, zh: 菠菜, ja: ほうれん草 | ホウレン草 | ほうれんそう, ko: 시금치 | 팔락 }
 
 kale:
   is: vegetable
@@ -252,7 +252,7 @@ tomato:
   usda: 170457
   per100g: { kcal: 18, protein: 0.9, carb: 3.9, fat: 0.2, fibre: 1.2, sugar: 2.6, sodium: 5 }
   serving: 60
-  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | maters | tomatoe | pomodori | bianco di napoli | piennolo | thakkali | timatim, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata | rajčetem, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト, ko: 토마토 | 토모도로 }
+  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | maters | tomatoe | pomodori | bianco di napoli | piennolo | thakkali | timatim, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata | rajčetem, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト | トマ, ko: 토마토 | 토모도로 }
 
 cherry tomato:
   is: tomato
@@ -583,7 +583,7 @@ daikon:
   usda: 168451
   per100g: { kcal: 18, protein: 0.6, carb: 4.1, fat: 0.1, fibre: 1.6, sugar: 2.5, sodium: 21 }
   serving: 50
-  names: { en: white radish | mooli | daikon radish | korean radish | chinese radish | oroshi, sv: rättika, ru: дайкон, hi: मूली, th: หัวไชเท้า, vi: củ cải, id: lobak, ms: lobak putih | lobak, zh: 萝卜 | 白萝卜 | 菜头 | 罗卜, ja: 大根 | だいこん | 大根おろし | おろし, ko: 무 | 무우 | 무채 | 총각무 | 알타리 }
+  names: { en: white radish | mooli | daikon radish | korean radish | chinese radish | oroshi, sv: rättika, ru: дайкон, hi: मूली, th: หัวไชเท้า | ไชเท้า, vi: củ cải, id: lobak, ms: lobak putih | lobak, zh: 萝卜 | 白萝卜 | 菜头 | 罗卜, ja: 大根 | だいこん | 大根おろし | おろし | もみじおろし | 紅葉おろし | 鬼おろし, ko: 무 | 무우 | 무채 | 총각무 | 알타리 }
 
 turnip:
   is: vegetable
@@ -620,7 +620,7 @@ sweet potato:
   tags: [starchy]
   role: starch
   serving: 140
-  names: { en: kumara | camote | satsumaimo | boniato | goguma | garnet yam | jewel yam | murasaki | okinawan potato | sweet pot | sweet tater, es: boniato | batata | camote, fr: patate douce, it: patata dolce | patate dolci, de: süßkartoffel, pt: batata-doce, nl: zoete aardappel, sv: sötpotatis, pl: batat | bataty, cs: batát | batáty | batátový, ru: батат, uk: батат, bg: сладък картоф | сладки картофи, el: γλυκοπατάτα, tr: tatlı patates, ar: بطاطا حلوة, he: בטטה, hi: शकरकंद, th: มันเทศ | มันหวาน, vi: khoai lang, id: ubi | ubi jalar | ubi cilembu, ms: keledek | ubi keledek, zh: 红薯 | 地瓜 | 番薯 | 甘薯 | 红苕 | 山芋, ja: さつまいも | サツマイモ | さつま芋 | 芋, ko: 고구마 }
+  names: { en: kumara | camote | satsumaimo | boniato | goguma | garnet yam | jewel yam | murasaki | okinawan potato | sweet pot | sweet tater, es: boniato | batata | camote, fr: patate douce, it: patata dolce | patate dolci, de: süßkartoffel, pt: batata-doce, nl: zoete aardappel, sv: sötpotatis, pl: batat | bataty, cs: batát | batáty | batátový, ru: батат, uk: батат, bg: сладък картоф | сладки картофи, el: γλυκοπατάτα, tr: tatlı patates, ar: بطاطا حلوة, he: בטטה, hi: शकरकंद, th: มันเทศ | มันหวาน | มันทอด | มันนึ่ง | มันเผา | มันญี่ปุ่น, vi: khoai lang, id: ubi | ubi jalar | ubi cilembu, ms: keledek | ubi keledek, zh: 红薯 | 地瓜 | 番薯 | 甘薯 | 红苕 | 山芋, ja: さつまいも | サツマイモ | さつま芋 | 芋, ko: 고구마 }
 
 yam:
   is: vegetable
@@ -681,7 +681,7 @@ jicama:
   usda: 170073
   per100g: { kcal: 38, protein: 0.7, carb: 8.8, fat: 0.1, fibre: 4.9, sugar: 1.8, sodium: 4 }
   serving: 40
-  names: { en: yam bean, es: jícama, vi: củ đậu | củ sắn, id: bengkuang, ms: sengkuang, zh: 沙葛 | 豆薯 | 雪莲果 | 凉薯 }
+  names: { en: yam bean, es: jícama, vi: củ đậu | củ sắn, id: bengkuang, ms: sengkuang, zh: 沙葛 | 豆薯 | 雪莲果 | 凉薯, th: มันแกว }
 
 jerusalem artichoke:
   is: vegetable
@@ -702,7 +702,7 @@ burdock:
   usda: 170384
   per100g: { kcal: 88, protein: 2.1, carb: 21.2, fat: 0.1, fibre: 1.8, sugar: 3.6, sodium: 4 }
   serving: 40
-  names: { en: gobo | burdock root | yamagobo | yama gobo, zh: 牛蒡, ja: ごぼう | ゴボウ | 牛蒡, ko: 우엉 }
+  names: { en: gobo | burdock root | yamagobo | yama gobo, zh: 牛蒡, ja: ごぼう | ゴボウ | 牛蒡 | ごぼ, ko: 우엉 }
 
 lotus root:
   is: vegetable
@@ -739,7 +739,7 @@ sprouts:
   per100g: { kcal: 23, protein: 4, carb: 2.1, fat: 0.7, fibre: 1.9, sugar: 0.2, sodium: 6 }
   role: topping
   serving: 12
-  names: { en: alfalfa | alfalfa sprouts | microgreens | micro greens | micro herbs | radish sprouts | kaiware | shoots | wheatgrass | micros | micro cress | micro salad | sunflower shoots | sunflower sprouts | mustard cress | micro basil, es: brotes | germinados | germen de alfalfa, fr: pousses | graines germées | luzerne, it: germogli, de: sprossen | keimlinge | keime, pt: brotos | rebentos | alfafa, nl: kiemen, sv: groddar | skott, pl: kiełki, cs: klíčky | výhonky, ru: ростки | микрозелень | проростки, uk: мікрогрін | паростки, bg: кълнове, el: φύτρες, tr: filiz, ar: براعم, he: נבטים, hi: अंकुरित, th: ต้นอ่อน, vi: rau mầm, id: tunas muda, ms: tunas muda, zh: 苜蓿芽, ja: かいわれ | スプラウト | 貝割れ, ko: 새싹 | 무순 }
+  names: { en: alfalfa | alfalfa sprouts | microgreens | micro greens | micro herbs | radish sprouts | kaiware | shoots | wheatgrass | micros | micro cress | micro salad | sunflower shoots | sunflower sprouts | mustard cress | micro basil, es: brotes | germinados | germen de alfalfa, fr: pousses | graines germées | luzerne, it: germogli, de: sprossen | keimlinge | keime, pt: brotos | rebentos | alfafa, nl: kiemen, sv: groddar | skott, pl: kiełki, cs: klíčky | výhonky, ru: ростки | микрозелень | проростки, uk: мікрогрін | паростки, bg: кълнове, el: φύτρες, tr: filiz, ar: براعم, he: נבטים, hi: अंकुरित, th: ต้นอ่อน | ต้นอ่อนทานตะวัน, vi: rau mầm, id: tunas muda, ms: tunas muda, zh: 苜蓿芽, ja: かいわれ | スプラウト | 貝割れ, ko: 새싹 | 무순 }
 
 pea shoots:
   is: vegetable
@@ -748,7 +748,7 @@ pea shoots:
   per100g: { kcal: 11, protein: 2.3, carb: 1.3, fat: 0.1, fibre: 0.5, sugar: 0.2, sodium: 41 }
   tags: [legume]
   serving: 40
-  names: { en: pea tendrils | pea sprouts | pea tips | dou miao | snow pea leaves, sv: ärtskott, zh: 豆苗 | 豌豆尖 | 豌豆苗, ja: 豆苗 }
+  names: { en: pea tendrils | pea sprouts | pea tips | dou miao | snow pea leaves, sv: ärtskott, zh: 豆苗 | 豌豆尖 | 豌豆苗, ja: 豆苗, th: โต้วเหมี่ยว }
 
 asparagus:
   is: vegetable
@@ -797,7 +797,7 @@ long bean:
   usda: 169223
   per100g: { kcal: 47, protein: 2.5, carb: 9.2, fat: 0.1, fibre: 0, sugar: 0, sodium: 4 }
   serving: 60
-  names: { en: yardlong bean | snake bean | sitaw | winged bean, nl: kousenband | kouseband, th: ถั่วฝักยาว | ถั่วพู, vi: đậu đũa | đậu rồng, id: kacang panjang | kecipir, ms: kacang panjang | kacang botol, zh: 豇豆 | 长豆 | 四角豆 | 龙豆 | 长豆角, el: αμπελοφάσουλο }
+  names: { en: yardlong bean | snake bean | sitaw | winged bean, nl: kousenband | kouseband, th: ถั่วฝักยาว | ถั่วพู | ถั่วพลู, vi: đậu đũa | đậu rồng, id: kacang panjang | kecipir, ms: kacang panjang | kacang botol, zh: 豇豆 | 长豆 | 四角豆 | 龙豆 | 长豆角, el: αμπελοφάσουλο }
 
 pea:
   is: vegetable
@@ -904,7 +904,7 @@ stink bean:
   per100g: { kcal: 72, protein: 5.6, carb: 11.7, fat: 0.6, fibre: 4.2, sugar: 0, sodium: 50 }
   tags: [legume]
   serving: 40
-  names: { en: petai | sator | sataw, th: สะตอ, id: petai | pete | jengkol | peteh, ms: petai | jering }
+  names: { en: petai | sator | sataw, th: สะตอ | สตอ | ลูกเหรียง, id: petai | pete | jengkol | peteh, ms: petai | jering }
 
 samphire:
   is: vegetable
@@ -1010,7 +1010,7 @@ pickled mustard greens:
   sometimes: [mustard]
   role: topping
   serving: 30
-  names: { en: suan cai | zha cai | ya cai | takana | preserved vegetable | preserved mustard greens | mei cai | sour mustard, th: ผักกาดดอง, vi: dưa chua | dưa cải | cải chua, id: sayur asin, zh: 酸菜 | 榨菜 | 雪菜 | 梅菜 | 梅干菜 | 芽菜 | 雪里蕻 | 冬菜 | 雪里红 | 老坛 | 老坛酸菜 | 冲菜 | 橄榄角 | 盐菜 | 倒笃菜, ja: 高菜 | ザーサイ | 搾菜 | 野沢菜, ko: 짜사이 | 쨔샤이 | 짜샤이 | 자차이 | 짜차이 }
+  names: { en: suan cai | zha cai | ya cai | takana | preserved vegetable | preserved mustard greens | mei cai | sour mustard, th: ผักกาดดอง | เกี่ยมฉ่าย, vi: dưa chua | dưa cải | cải chua, id: sayur asin, zh: 酸菜 | 榨菜 | 雪菜 | 梅菜 | 梅干菜 | 芽菜 | 雪里蕻 | 冬菜 | 雪里红 | 老坛 | 老坛酸菜 | 冲菜 | 橄榄角 | 盐菜 | 倒笃菜, ja: 高菜 | ザーサイ | 搾菜 | 野沢菜, ko: 짜사이 | 쨔샤이 | 짜샤이 | 자차이 | 짜차이 }
 
 pepperoncini:
   is: chili

@@ -30,7 +30,7 @@ ankake sauce:
   defining: dashi 75, potato starch 4
   usual: soy sauce 11, mirin 9
   occasional: oyster sauce, sesame oil
-  names: { ja: あんかけ | 餡かけ }
+  names: { ja: あんかけ | 餡かけ | 中華あん | そぼろあん | 銀あん | 和風あん }
 oroshi ponzu:
   role: sauce
   serving: 50
@@ -86,7 +86,7 @@ yakiniku sauce:
   defining: soy sauce 45, sugar 15
   usual: mirin 12, apple 12, garlic 5, sesame oil 5, sesame 3
   occasional: gochujang
-  names: { en: japanese bbq sauce, ja: 焼肉のたれ }
+  names: { en: japanese bbq sauce, ja: 焼肉のたれ | スタミナ | 朝鮮焼き }
 eel sauce:
   role: sauce
   serving: 20
@@ -99,7 +99,7 @@ ponzu:
   defining: soy sauce 45, lemon juice 25
   usual: rice vinegar 10, mirin 10, dashi 10
   occasional: yuzu
-  names: { en: ponzu sauce, ru: понзу, ja: ポン酢 | ぽん酢 | ポンズ, ko: 폰즈, he: פונזו }
+  names: { en: ponzu sauce, ru: понзу, ja: ポン酢 | ぽん酢 | ポンズ | ぽんず, ko: 폰즈, he: פונזו, th: พอนสึ }
 tonkatsu sauce:
   role: sauce
   serving: 25
@@ -127,7 +127,7 @@ goma dressing:
   defining: sesame 18, soy sauce 14
   usual: mayonnaise 40, rice vinegar 14, sugar 10, sesame oil 4
   occasional: peanut, dashi
-  names: { en: goma dare | goma sauce | roasted sesame dressing, ja: ごまだれ | 胡麻だれ | ごまドレッシング | 胡麻ドレッシング, ko: 참깨드레싱 | 흑임자드레싱 | 참깨소스 | 흑임자소스 | 깨소스, vi: sốt mè rang | sốt mè | xốt mè rang | xốt mè, ru: ореховый соус гамадари | гамадари }
+  names: { en: goma dare | goma sauce | roasted sesame dressing, ja: ごまだれ | 胡麻だれ | ごまドレッシング | 胡麻ドレッシング | ごまドレ | 胡麻ドレ, ko: 참깨드레싱 | 흑임자드레싱 | 참깨소스 | 흑임자소스 | 깨소스, vi: sốt mè rang | sốt mè | xốt mè rang | xốt mè, ru: ореховый соус гамадари | гамадари }
 wafu dressing:
   english: soy dressing
   role: sauce
@@ -135,7 +135,7 @@ wafu dressing:
   defining: soy sauce 30, rice vinegar 25, vegetable oil 25
   usual: onion 10, sugar 7, sesame oil 3
   occasional: dashi
-  names: { en: japanese dressing | oriental dressing | asian dressing | soy dressing | yuzu dressing | yuzu vinaigrette | wasabi dressing | wasabi vinaigrette, ja: 和風ドレッシング, ko: 오리엔탈드레싱 | 오리엔탈소스 | 오리엔탈 }
+  names: { en: japanese dressing | oriental dressing | asian dressing | soy dressing | yuzu dressing | yuzu vinaigrette | wasabi dressing | wasabi vinaigrette, ja: 和風ドレッシング | 和風ソース | 香味ソース | 香味だれ | 薬味ソース | 中華ドレッシング | 和風だれ, ko: 오리엔탈드레싱 | 오리엔탈소스 | 오리엔탈 }
 carrot ginger dressing:
   role: sauce
   serving: 30

@@ -104,7 +104,7 @@ thousand island dressing:
   defining: mayonnaise 58, ketchup 20
   usual: pickle 13, onion 4, sugar 3, vinegar 2
   occasional: worcestershire sauce
-  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink }
+  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink }
 
 honey mustard:
   role: sauce
@@ -119,7 +119,7 @@ vinaigrette:
   defining: olive oil 55, vinegar 22
   usual: water 12, dijon mustard 5, shallot 3, sugar 2, salt 1.3
   occasional: honey
-  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד, zh: 油醋汁, ja: ビネグレット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta }
+  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד, zh: 油醋汁, ja: ビネグレット | ラビゴットソース | ラビゴット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta }
 
 balsamic vinaigrette:
   role: sauce
@@ -151,7 +151,7 @@ salad dressing:
   defining: vegetable oil 42
   usual: vinegar 18, water 30, sugar 5, mustard 3, salt 1.5
   occasional: egg yolk, yogurt, soybean oil
-  names: { en: dressing | house dressing, es: aderezo | aliño, de: salatsauce | salatdressing | hausdressing, cs: dresink | zálivka | dresing | dressing | dresinky, ru: заправка, bg: дресинг, el: ντρέσινγκ, th: น้ำสลัด, ja: ドレッシング, ko: 드레싱 | 드레씽, zh: 色拉酱, nl: slasaus }
+  names: { en: dressing | house dressing, es: aderezo | aliño, de: salatsauce | salatdressing | hausdressing, cs: dresink | zálivka | dresing | dressing | dresinky, ru: заправка, bg: дресинг, el: ντρέσινγκ, th: น้ำสลัด, ja: ドレッシング | ドレ, ko: 드레싱 | 드레씽, zh: 色拉酱, nl: slasaus }
 
 green goddess dressing:
   role: sauce

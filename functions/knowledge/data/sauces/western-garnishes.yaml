@@ -265,7 +265,7 @@ cookies and cream:
   role: sweet
   serving: 35
   defining: sandwich cookie 55, cream 45
-  names: { en: cookies n cream | cookies and creme | cookies n creme, ko: 쿠앤크 | 쿠키앤크림 }
+  names: { en: cookies n cream | cookies and creme | cookies n creme, ko: 쿠앤크 | 쿠키앤크림, th: คุกกี้แอนด์ครีม }
 
 butter pecan:
   role: sweet

@@ -146,7 +146,7 @@ demi-glace:
   defining: beef stock 85
   usual: red wine 6, tomato paste 3, butter 4, wheat flour 3
   occasional: soy sauce
-  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас, ja: デミグラスソース | デミグラス, ko: 데미글라스, cs: silná šťáva, he: דמי גלאס }
+  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас, ja: デミグラスソース | デミグラス | デミ | ブラウンソース, ko: 데미글라스, cs: silná šťáva, he: דמי גלאס, th: เดมิกลาส }
 
 red wine sauce:
   role: sauce
@@ -351,7 +351,7 @@ barbecue sauce:
   defining: ketchup 55, brown sugar 18
   usual: vinegar 12, water 8, molasses 5, mustard 2, paprika 1
   occasional: worcestershire sauce, soy sauce
-  names: { en: bbq sauce | barbeque sauce | honey bbq | bbq glaze | smoky bbq | bbq dip | barbeque | bbq dipping sauce | mop sauce | kansas city sauce | sweet bbq | hickory bbq | carolina bbq | texas bbq | memphis bbq | mumbo sauce | mambo sauce | chipotle bbq | bourbon bbq | spicy bbq | house bbq | tangy bbq, es: salsa barbacoa | salsa bbq, fr: sauce barbecue, it: salsa barbecue, de: barbecuesauce | grillsauce | barbecuedip | barbecuesoße, pt: molho barbecue | barbecue | barbcue | barbeque, nl: barbecuesaus, sv: bbq-sås, pl: sos bbq, ru: соус барбекю, bg: барбекю сос | сос барбекю, zh: 烧烤酱 | 烤肉酱, ja: バーベキューソース, ko: 바베큐소스, uk: соус барбекю, el: σως μπάρμπεκιου, ar: باربكيو | باربيكيو | صوص باربكيو | باربيكو, he: ברביקיו, hi: बारबेक्यू सॉस, th: ซอสบาร์บีคิว, vi: sốt bbq, id: saus bbq | saos bbq | saus barbeque | barbekyu, tr: barbekü sos | barbekü, cs: bbq omáčka | barbecue omáčka }
+  names: { en: bbq sauce | barbeque sauce | honey bbq | bbq glaze | smoky bbq | bbq dip | barbeque | bbq dipping sauce | mop sauce | kansas city sauce | sweet bbq | hickory bbq | carolina bbq | texas bbq | memphis bbq | mumbo sauce | mambo sauce | chipotle bbq | bourbon bbq | spicy bbq | house bbq | tangy bbq, es: salsa barbacoa | salsa bbq, fr: sauce barbecue, it: salsa barbecue, de: barbecuesauce | grillsauce | barbecuedip | barbecuesoße, pt: molho barbecue | barbecue | barbcue | barbeque, nl: barbecuesaus, sv: bbq-sås, pl: sos bbq, ru: соус барбекю, bg: барбекю сос | сос барбекю, zh: 烧烤酱 | 烤肉酱, ja: バーベキューソース, ko: 바베큐소스, uk: соус барбекю, el: σως μπάρμπεκιου, ar: باربكيو | باربيكيو | صوص باربكيو | باربيكو, he: ברביקיו, hi: बारबेक्यू सॉस, th: ซอสบาร์บีคิว | บาร์บีคิว | บาบีคิว, vi: sốt bbq, id: saus bbq | saos bbq | saus barbeque | barbekyu, tr: barbekü sos | barbekü, cs: bbq omáčka | barbecue omáčka }
 
 bourbon glaze:
   role: sauce
@@ -493,4 +493,4 @@ sauce:
   serving: 50
   usual: vegetable stock 66, tomato 12, vegetable oil 12, onion 6, sugar 2, cornstarch 2, salt 0.7
   occasional: wheat flour, cream, egg yolk
-  names: { en: dipping sauce | dip, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos, ar: صلصة | صوص | صوصات | دريسنج, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
+  names: { en: dipping sauce | dip, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos, ar: صلصة | صوص | صوصات | دريسنج, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม | ดิป | ดิพ | ซ้อส, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
