@@ -869,7 +869,7 @@ dishes:
     defining: sweet potato 190
     usual: vegetable oil 29, cornstarch 7, salt 1
     occasional: wheat flour
-    names: { en: sweet potato chips, es: boniato frito, de: süßkartoffelpommes, nl: zoete aardappelfriet, sv: sötpotatispommes, pl: frytki z batatów, cs: batátové hranolky, ru: батат фри, vi: khoai lang chiên | khoai lang kén | khoai lang lắc, pt: batata doce frita }
+    names: { en: sweet potato chips, es: boniato frito, de: süßkartoffelpommes, nl: zoete aardappelfriet, sv: sötpotatispommes, pl: frytki z batatów, cs: batátové hranolky, ru: батат фри, vi: khoai lang chiên | khoai lang lắc, pt: batata doce frita }
 
   curly fries:
     like: french fries

@@ -103,7 +103,7 @@ dishes:
     method: stir-fried
     defining: rice vermicelli 260, curry powder 4
     usual: shrimp 45, char siu 45, egg 45, bean sprouts 40, bell pepper 30, onion 25, vegetable oil 25, soy sauce 10, sesame oil 2
-    names: { en: singapore fried noodles | singapore rice noodles | singapore mei fun | singapore vermicelli | singapore street noodles | singapore style noodles, zh: 星洲炒米 | 星洲炒米粉 | 星洲米粉 | 星米 | 星洲米, ms: bihun singapore | bihun singapura | bihun goreng singapore, hi: सिंगापुरी नूडल्स }
+    names: { en: singapore fried noodles | singapore rice noodles | singapore mei fun | singapore vermicelli | singapore street noodles | singapore style noodles, zh: 星洲炒米 | 星洲炒米粉 | 星洲米粉 | 星米 | 星洲米 | 厦门炒米, ms: bihun singapore | bihun singapura | bihun goreng singapore | mihun singapore | mee hoon singapore | mihun goreng singapore, hi: सिंगापुरी नूडल्स }
   braised e-fu noodles:
     course: main
     method: stir-fried
@@ -381,7 +381,7 @@ dishes:
     english: steamed brown sugar sponge
     defining: wheat flour 42, egg 40, brown sugar 32
     usual: lard 10, evaporated milk 12
-    names: { zh: 马拉糕 | 红糖发糕, th: หม่าไหลโก๊ว | มาไลโก }
+    names: { zh: 马拉糕 | 红糖发糕 | 黄金糕, th: หม่าไหลโก๊ว | มาไลโก }
   water chestnut cake:
     course: dessert
     method: steamed
@@ -439,7 +439,7 @@ dishes:
     defining: black sesame 32
     usual: sugar 22, rice flour 12, water 200
     occasional: peanut
-    names: { zh: 芝麻糊 | 黑芝麻糊 }
+    names: { zh: 芝麻糊 | 黑芝麻糊, vi: chí mà phù }
   almond tofu:
     course: dessert
     english: almond milk jelly
@@ -467,12 +467,12 @@ dishes:
     defining: bread 80, egg 50
     usual: peanut butter 22, vegetable oil 18, butter 10, golden syrup 20
     occasional: condensed milk
-    names: { zh: 西多士 }
+    names: { zh: 西多士 | 西多 }
   hong kong milk tea:
     course: drink
     defining: tea 220, evaporated milk 70
     usual: sugar 16
-    names: { zh: 港式奶茶 | 丝袜奶茶 }
+    names: { zh: 港式奶茶 | 丝袜奶茶 | 茶走 }
   yuenyeung:
     like: hong kong milk tea
     english: coffee with milk tea
@@ -545,7 +545,7 @@ dishes:
     defining: coconut milk 110
     usual: mung bean 30, adzuki bean 25, watermelon 40, grass jelly 30, peanut 8, sugar 20, ice 60
     occasional: macaroni, barley, quail egg
-    names: { vi: sâm bổ lượng, zh: 清补凉 }
+    names: { vi: sâm bổ lượng, zh: 清补凉, ms: lai chi kang | laici kang | leng chee kang }
   macaroni soup:
     course: main
     method: boiled
@@ -564,7 +564,7 @@ dishes:
     course: drink
     defining: tea 280, lemon 25
     usual: sugar 24
-    names: { zh: 冻柠茶 | 柠茶 | 手打柠檬茶 | 港式柠檬茶 }
+    names: { zh: 冻柠茶 | 柠茶 | 手打柠檬茶 | 港式柠檬茶 | 柠水 | 柠蜜 }
   cart noodles:
     like: chinese noodle bowl
     english: noodle soup with a choice of toppings
@@ -575,7 +575,7 @@ dishes:
     like: chinese noodle bowl
     defining: beef 80, satay sauce 40
     usual: pork 0
-    names: { zh: 沙爹牛肉面 | 沙嗲牛肉面 | 沙茶面 }
+    names: { zh: 沙爹牛肉面 | 沙嗲牛肉面 | 沙茶面 | 沙牛面 | 沙牛 }
   xo turnip cake:
     like: turnip cake
     english: turnip cake fried with XO sauce
@@ -658,3 +658,91 @@ dishes:
     usual: mayonnaise 32
     occasional: yogurt, condensed milk
     names: { zh: 水果沙拉 | 水果色拉 | 杂果沙律 | 鲜果沙律 }
+
+  sweetcorn sauce rice:
+    course: main
+    generic: true
+    main: pork
+    english: rice with sweetcorn and egg sauce
+    defining: rice 260, corn 90
+    usual: pork 90, egg 45, cornstarch 8, soy sauce 5, vegetable oil 12
+    occasional: milk
+    names: { zh: 粟米肉粒饭 | 粟米肉粒 | 粟米饭 }
+
+  fish in sweetcorn sauce:
+    course: main
+    method: deep-fried
+    defining: white fish 160, corn 90
+    usual: egg 55, wheat flour 18, cornstarch 8, vegetable oil 22
+    occasional: milk, soy sauce
+    names: { zh: 粟米斑块 | 粟米斑腩 | 粟米鱼块 | 粟米鱼柳 | 粟米石斑 }
+
+  yin yang fried rice:
+    course: main
+    method: stir-fried
+    english: fried rice under two sauces
+    defining: egg fried rice 320
+    usual: shrimp 50, chicken 50, bechamel 70, ketchup 30
+    names: { zh: 鸳鸯炒饭 | 鸳鸯饭 }
+
+  hong kong western fried rice:
+    like: egg fried rice
+    usual: ham 30, ketchup 25, sausage 25
+    occasional: shrimp
+    names: { zh: 西炒饭 }
+
+  daliang fried milk:
+    course: main
+    method: stir-fried
+    english: milk scrambled with egg white
+    defining: milk 200, egg white 100
+    usual: shrimp 40, cornstarch 15, vegetable oil 15, pine nut 8
+    names: { zh: 炒牛奶 | 炒鲜奶 | 大良炒牛奶 }
+
+  osmanthus egg stir-fry:
+    course: main
+    method: stir-fried
+    generic: true
+    english: stir-fry with finely scrambled egg
+    defining: egg 110
+    usual: bean sprouts 70, glass noodles 50, soy sauce 5, vegetable oil 18
+    occasional: dried scallop, crab
+    names: { zh: 桂花炒 | 炒桂花 }
+
+  hong kong egg and ham noodles:
+    course: main
+    method: boiled
+    english: instant noodles with luncheon meat and egg
+    defining: instant noodles 220, luncheon meat 50, egg 50
+    usual: chicken stock 300, sesame oil 3, soy sauce 5
+    names: { zh: 餐蛋面 | 餐蛋丁 | 餐蛋公仔面 | 肠蛋面 | 肠蛋丁 | 腿蛋面 }
+
+  butter and jam toast:
+    course: snack
+    defining: bread 60, butter 10, jam 20
+    names: { zh: 油占多 | 油占多士 | 占多 }
+
+  stir-fry king:
+    course: main
+    method: stir-fried
+    english: chives fried with dried seafood and cashews
+    defining: garlic chives 120
+    usual: dried shrimp 15, dried squid 25, whitebait 15, cashew 25, soy sauce 8, vegetable oil 18
+    names: { zh: 小炒皇 | 小炒王 }
+
+  sweet nut soup:
+    course: dessert
+    generic: true
+    main: walnut
+    english: sweet ground-nut soup
+    defining: water 200, sugar 22
+    usual: walnut 35, rice flour 10
+    occasional: milk, peanut
+    names: { zh: 合桃露 | 核桃糊 | 合桃糊 | 核桃酪 }
+
+  sweet peanut soup:
+    course: dessert
+    defining: peanut 45, water 200
+    usual: sugar 22
+    occasional: milk, sesame
+    names: { zh: 花生糊 | 花生汤 | 花生仁汤 | 花生露 }

@@ -240,7 +240,7 @@ dishes:
     defining: rice vermicelli 260, vegetable oil 24
     usual: pork 55, egg 40, cabbage 50, bean sprouts 35, home-style wok seasoning 24
     occasional: dried shrimp
-    names: { en: mei fun | chow mei fun | mai fun, de: gebratene reisnudeln, zh: 炒米粉 | 炒粉 | 炒米线, ja: 焼きビーフン }
+    names: { en: mei fun | chow mei fun | mai fun, de: gebratene reisnudeln, zh: 炒米粉 | 炒粉 | 炒米线 | 炒米, ja: 焼きビーフン }
   chinese barbecue skewers:
     course: snack
     method: grilled
@@ -257,7 +257,7 @@ dishes:
     defining: wheat flour 80
     usual: water 50, vegetable oil 14, salt 1.2
     occasional: egg, sesame, lard, scallion
-    names: { zh: 饼 | 烙饼 | 大饼 | 家常饼 | 千层饼 | 油饼 | 薄撑 }
+    names: { zh: 饼 | 烙饼 | 大饼 | 家常饼 | 千层饼 | 油饼 | 薄撑 | 金丝饼 }
   chinese sweet soup:
     course: dessert
     method: boiled

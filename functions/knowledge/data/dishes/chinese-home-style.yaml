@@ -772,7 +772,7 @@ dishes:
     generic: true
     usual: rice flour 35, wheat flour 20, sugar 20, water 50
     occasional: egg, milk, sesame, peanut, walnut
-    names: { zh: 糕 | 蒸糕 | 发糕 | 蜂糕 | 松糕 | 糕点 | 发粿 | 重阳糕 | 棉花糕 | 定胜糕 | 白糖糕 | 钵仔糕 }
+    names: { zh: 糕 | 蒸糕 | 发糕 | 蜂糕 | 松糕 | 糕点 | 发粿 | 重阳糕 | 棉花糕 | 定胜糕 | 白糖糕 | 钵仔糕 | 砵仔糕 }
   salted egg yolk stir-fry:
     course: main
     method: deep-fried
@@ -893,3 +893,28 @@ dishes:
     defining: bean sprouts 160, egg 60
     usual: garlic chives 40, glass noodles 70, pork 35, home-style wok seasoning 18, vegetable oil 20
     names: { zh: 合菜 | 炒合菜 | 合菜盖被 }
+
+  eight-treasure chili sauce:
+    course: main
+    method: stir-fried
+    english: diced meats and peanuts in chili bean sauce
+    defining: doubanjiang 20, pork 70
+    usual: peanut 25, shrimp 35, pressed tofu 50, bamboo shoots 40, sweet bean sauce 15, vegetable oil 18
+    names: { zh: 八宝辣酱 }
+
+  chinese radish fritter:
+    course: snack
+    method: deep-fried
+    defining: wheat flour 45, daikon 70
+    usual: vegetable oil 18
+    occasional: shrimp, egg, soy
+    names: { zh: 油墩子 | 油端子 | 灯盏糕 | 面窝 }
+
+  three-delicacy doupi:
+    course: snack
+    method: pan-fried
+    english: sticky rice in an egg and bean-flour skin
+    defining: sticky rice 150, egg 35
+    usual: pork 30, pressed tofu 20, shiitake 15, wheat flour 10, mung bean 15, soy sauce 8, lard 10
+    occasional: shrimp
+    names: { zh: 三鲜豆皮 }

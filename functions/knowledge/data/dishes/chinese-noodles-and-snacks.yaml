@@ -99,7 +99,7 @@ dishes:
     defining: dumpling wrapper 100
     usual: ground beef 80, scallion 20, soy sauce 7, vegetable oil 13, sesame oil 2
     occasional: egg
-    names: { en: xian bing, zh: 馅饼 | 锅盔 | 门钉肉饼 | 肉龙 | 褡裢火烧 | 肉火烧 }
+    names: { en: xian bing, zh: 馅饼 | 锅盔 | 门钉肉饼 | 肉龙 | 褡裢火烧 | 肉火烧 | 肉盒 | 炸三角 }
   chive pockets:
     course: snack
     method: pan-fried
@@ -107,7 +107,7 @@ dishes:
     defining: dumpling wrapper 90, garlic chives 75
     usual: egg 45, glass noodles 18, vegetable oil 14, dried shrimp 3, sesame oil 2, salt 1.5
     occasional: soy sauce
-    names: { zh: 韭菜盒子 | 韭菜盒 | 合子 }
+    names: { zh: 韭菜盒子 | 韭菜盒 | 合子 | 菜盒子 | 菜盒 }
   shaobing:
     course: snack
     method: baked
@@ -458,7 +458,7 @@ dishes:
     course: drink
     defining: water 400, winter melon 25
     usual: brown sugar 36
-    names: { zh: 冬瓜茶 }
+    names: { zh: 冬瓜茶 | 冬瓜柠檬 | 柠檬冬瓜 }
   fresh fruit tea:
     course: drink
     generic: true

@@ -282,7 +282,7 @@ dishes:
     defining: sticky rice 140, brown sugar 24
     usual: vegetable oil 14, kinako 7
     occasional: peanut, sesame
-    names: { zh: 红糖糍粑 | 糍粑 }
+    names: { zh: 红糖糍粑 | 糍粑 | 三大炮 }
   fish head with chopped chili:
     course: main
     method: steamed

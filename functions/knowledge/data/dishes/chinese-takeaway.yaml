@@ -198,7 +198,7 @@ dishes:
     defining: curry powder 7
     usual: chicken 160, onion 80, pea 25, wheat flour 14, vegetable oil 24, chicken stock 160, soy sauce 6
     occasional: coconut milk, celery
-    names: { en: chinese chicken curry }
+    names: { en: chinese chicken curry, zh: 葡国鸡 | 葡汁 }
   babi pangang:
     course: main
     method: roasted
@@ -221,7 +221,7 @@ dishes:
     defining: banana 110, wheat flour 28
     usual: vegetable oil 16, golden syrup 24, egg 10
     occasional: sesame, milk
-    names: { en: toffee banana, fr: beignet de banane, de: gebackene banane, sv: friterad banan, zh: 炸香蕉, vi: bánh chuối chiên | bánh khoai, cs: smažený banán | banán v těstíčku, nl: baka bana | bakabana, it: banana fritta | frutta fritta }
+    names: { en: toffee banana, fr: beignet de banane, de: gebackene banane, sv: friterad banan, zh: 炸香蕉, vi: bánh chuối chiên | bánh khoai | khoai lang kén | khoai kén, cs: smažený banán | banán v těstíčku, nl: baka bana | bakabana, it: banana fritta | frutta fritta }
   crispy duck with vegetables:
     course: main
     method: deep-fried

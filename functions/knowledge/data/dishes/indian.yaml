@@ -576,7 +576,7 @@ dishes:
     defining: naan dough 115
     usual: ghee 5
     occasional: nigella
-    names: { en: nan | naan bread | nan bread, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان, he: נאן, hi: नान | शीरमाल, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan }
+    names: { en: nan | naan bread | nan bread, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان, he: נאן, hi: नान | शीरमाल, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan }
   garlic naan:
     like: naan
     defining: garlic 7

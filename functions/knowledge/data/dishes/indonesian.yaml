@@ -11,7 +11,7 @@ dishes:
     defining: rice 290, vegetable oil 22
     usual: sweet soy sauce 18, egg 55, chicken 50, shallot 16, garlic 5, chili 5, shrimp paste 2, prawn crackers 8, cucumber 20, salt 2.9
     occasional: shrimp, oyster sauce, candlenut, dried anchovy, peanut
-    names: { de: nasi goreng, nl: nasi goreng | nasi, ru: наси горенг, id: nasi goreng | nasgor | magelangan | nasi mawut | mawut | nasigoreng | nasi grg | nasreng, ms: nasi goreng, zh: 印尼炒饭, ja: ナシゴレン, ko: 나시고랭 | 나시고렝 }
+    names: { de: nasi goreng, nl: nasi goreng | nasi, ru: наси горенг, id: nasi goreng | nasgor | magelangan | nasi mawut | mawut | nasigoreng | nasi grg | nasreng, ms: nasi goreng | ng | n g, zh: 印尼炒饭, ja: ナシゴレン, ko: 나시고랭 | 나시고렝 }
   mie goreng:
     course: main
     method: stir-fried
@@ -49,7 +49,7 @@ dishes:
     english: Javanese noodle soup
     defining: egg noodles 220
     usual: chicken stock 330, egg 50, chicken 40, cabbage 45, bumbu 18, sweet soy sauce 8
-    names: { id: mie rebus | mi rebus | mie godog | bakmi jawa | mie tek tek | bakmi godog | mie nyemek | mie jawa | mie sop | miso medan | mie tektek | mie dok dok | mie gomak | lomie | mie ongklok }
+    names: { id: mie rebus | mi rebus | mie godog | bakmi jawa | mie tek tek | bakmi godog | mie nyemek | mie jawa | mie sop | miso medan | mie tektek | mie dok dok | mie gomak }
   mie aceh:
     like: mie goreng
     main: beef
@@ -75,7 +75,7 @@ dishes:
     defining: bumbu 26
     usual: chicken stock 370, chicken 80, rice vermicelli 65, egg 28, bean sprouts 30, cabbage 25, fried onion 4, celery 3
     occasional: prawn crackers, sweet soy sauce, coconut milk
-    names: { id: soto | sroto | tauto | sauto, ms: soto, ja: ソトアヤム }
+    names: { id: soto | sauto, ms: soto, ja: ソトアヤム }
   soto betawi:
     course: main
     method: stewed
@@ -83,7 +83,7 @@ dishes:
     defining: beef 105, coconut milk 130
     usual: milk 80, beef stock 170, bumbu 26, potato 45, tomato 30, fried onion 4
     occasional: offal, sweet soy sauce, ghee, egg
-    names: { id: soto betawi }
+    names: { id: soto betawi | soto tangkar | sop kaki kambing | sop kaki }
   coto makassar:
     course: main
     method: stewed
@@ -166,7 +166,7 @@ dishes:
     defining: sweet soy sauce 32
     usual: beef 140, potato 70, bumbu 20, water 90, nutmeg 0.4
     occasional: margarine, egg
-    names: { nl: smoor, id: semur | bistik jawa | selat solo | malbi | masak kecap }
+    names: { nl: smoor, id: semur | bistik jawa | malbi | masak kecap | nasi gandul }
   goreng:
     course: main
     method: deep-fried
@@ -421,7 +421,7 @@ dishes:
     defining: wheat flour 45, vegetable oil 20
     usual: cabbage 45, carrot 18, bean sprouts 18, water 35, salt 1.4
     occasional: shrimp, egg, celery
-    names: { id: bakwan | bala-bala | ote ote | weci | heci | pia pia | gimbal, ms: cucur | cucur bawang | cucur badak | cucur sayur }
+    names: { id: bakwan | bala-bala | ote ote | weci | heci | pia pia | gimbal, ms: cucur | cucur bawang | cucur sayur }
   perkedel:
     course: side
     method: deep-fried
@@ -492,7 +492,7 @@ dishes:
     defining: rice 170, sayur lodeh 250
     usual: egg 50, prawn crackers 7, salt 2.3
     occasional: peanut
-    names: { id: lontong sayur | ketupat sayur, ms: lontong }
+    names: { id: lontong sayur | ketupat sayur | lontong cap gomeh | lontong cap go meh | kupat glabed, ms: lontong }
   bubur ayam:
     course: main
     method: boiled
@@ -508,7 +508,7 @@ dishes:
     defining: spanish mackerel 75, tapioca starch 35, satay sauce 70
     usual: tofu 40, potato 45, egg 35, cabbage 30, sweet soy sauce 9
     occasional: wheat flour, shrimp
-    names: { id: siomay | somay | siomai | somai | sio may }
+    names: { id: siomay | somay | siomai | somai | sio may | baso tahu bandung }
   batagor:
     like: siomay
     method: deep-fried
@@ -537,7 +537,7 @@ dishes:
     defining: tapioca starch 65, vegetable oil 14
     usual: water 40, wheat flour 9, garlic 3, salt 1.3
     occasional: satay sauce
-    names: { id: cireng | cimol | cipuk | cibay | cirambay | combro | comro | sempol | sempolan }
+    names: { id: cireng | cimol | cipuk | cibay | cirambay | combro | comro | sempolan }
   cilok:
     course: snack
     method: boiled
@@ -592,7 +592,7 @@ dishes:
     english: banana and sweet potato in coconut milk
     defining: coconut milk 120, palm sugar 26
     usual: banana 65, sweet potato 55
-    names: { id: kolak, ms: pengat | bubur pisang | bubur jagung | serawa }
+    names: { id: kolak | bubur kampiun | pisang epe, ms: pengat | bubur pisang | bubur jagung | serawa }
   black rice pudding:
     course: dessert
     method: boiled
@@ -611,7 +611,7 @@ dishes:
     english: shaved ice with fruit and jelly
     defining: ice 160
     usual: grass jelly 40, avocado 30, jackfruit 25, coconut 20, condensed milk 28, syrup 26
-    names: { id: es campur | es teler | es buah | sop buah | es doger | es oyen | es kuwut | es podeng | es goyobod | es selendang mayang | selendang mayang }
+    names: { id: es campur | es teler | es buah | sop buah | es doger | es oyen | es podeng | es goyobod | es selendang mayang | selendang mayang }
   es teh manis:
     course: drink
     english: sweet iced tea
@@ -643,7 +643,7 @@ dishes:
     defining: egg 105
     usual: vegetable oil 14, shallot 12, chili 3, salt 1
     occasional: wheat flour
-    names: { id: telur dadar | telor dadar | dadar | telur barendo | dadar telur, ms: telur dadar | telor dadar }
+    names: { id: telur dadar | telor dadar | dadar | telur barendo | dadar telur, ms: telur dadar | telor dadar | sarang telur | telur sarang }
   bakwan jagung:
     course: snack
     method: deep-fried
@@ -698,7 +698,7 @@ dishes:
     defining: wheat flour 48, margarine 11
     usual: carrot 22, potato 22, egg 20, rice vermicelli 14, vegetable oil 13
     occasional: chicken, celery
-    names: { id: pastel | pastel goreng | panada | jalangkote }
+    names: { id: pastel | pastel goreng | jalangkote }
   tahu bakso:
     course: snack
     method: deep-fried
@@ -734,7 +734,7 @@ dishes:
     english: sticky rice rolls with chicken
     defining: sticky rice 110, chicken 35
     usual: coconut milk 26, bumbu 7
-    names: { nl: lemper, id: lemper | arem-arem | lontong isi | semar mendem | lalampa, ms: pulut panggang }
+    names: { nl: lemper, id: lemper | arem-arem | lontong isi | semar mendem, ms: pulut panggang }
   kue putu:
     course: dessert
     method: steamed
@@ -885,7 +885,7 @@ dishes:
     english: tofu and beef soup with shrimp paste
     defining: fried tofu 70
     usual: beef 60, beef stock 250, egg noodles 60, shrimp paste 10, bean sprouts 40, lettuce 25, prawn crackers 8
-    names: { id: tahu campur | lontong balap | lontong mie }
+    names: { id: tahu campur | lontong mie }
   tahu gejrot:
     course: snack
     english: fried tofu in sweet chili vinegar
@@ -930,7 +930,7 @@ dishes:
     english: tapioca bites in egg
     defining: tapioca starch 40, egg 50
     usual: wheat flour 15, vegetable oil 12, chili powder 2
-    names: { id: cilor | maklor | telur gulung | telor gulung | papeda telur | cilung }
+    names: { id: cilor | maklor | telur gulung | telor gulung | papeda telur | cilung | papeda gulung }
   tekwan:
     course: soup
     method: boiled
@@ -969,7 +969,7 @@ dishes:
     english: sour spiced broth
     usual: chicken 160, tomato 50, bumbu 20, water 180, tamarind 6, salt 1.7
     occasional: coconut milk, sweet soy sauce
-    names: { id: garang asem | asem asem | kuah asam | palumara }
+    names: { id: garang asem | asem asem | kuah asam }
   woku:
     course: main
     method: stewed
@@ -986,7 +986,7 @@ dishes:
     defining: short rib 170
     usual: beef stock 300, keluak 6, bumbu 22, tamarind 5
     occasional: peanut, sweet soy sauce
-    names: { id: pallubasa | sop saudara | brongkos | konro | sop konro }
+    names: { id: pallubasa | sop saudara | konro | sop konro }
   bacem:
     course: side
     method: stewed
@@ -1241,10 +1241,132 @@ dishes:
     course: main
     defining: spanish mackerel 90, tapioca starch 50
     usual: coconut milk 110, water 160, bumbu 18, dried shrimp 3, egg 12
-    names: { id: laksan | celimpungan | lakso }
+    names: { id: laksan | celimpungan | lakso | burgo }
 
   mie lendir:
     like: mee rebus
     english: noodles in peanut gravy
     defining: peanut 25
     names: { id: mie lendir }
+
+  brongkos:
+    course: main
+    method: stewed
+    english: black beef stew with tofu and beans
+    defining: beef 80, keluak 10, coconut milk 130
+    usual: fried tofu 50, black-eyed pea 40, bumbu 25, egg 40
+    occasional: shrimp paste
+    names: { id: brongkos }
+
+  pallumara:
+    course: soup
+    method: boiled
+    main: milkfish
+    english: sour turmeric fish soup
+    defining: water 280, tamarind 10
+    usual: milkfish 150, tomato 30, turmeric 3, shallot 15, salt 2
+    names: { id: palumara | pallumara | pallu mara }
+
+  panada:
+    course: snack
+    method: deep-fried
+    english: fried bun filled with spicy tuna
+    defining: sweet yeast dough 80, bonito 45
+    usual: chili 6, vegetable oil 14
+    names: { id: panada }
+
+  lalampa:
+    course: snack
+    method: grilled
+    english: sticky rice rolls with spicy tuna
+    defining: sticky rice 110, bonito 35
+    usual: coconut milk 25, bumbu 10
+    names: { id: lalampa | gogos }
+
+  sempol:
+    course: snack
+    method: deep-fried
+    english: chicken and tapioca skewers fried in egg
+    defining: tapioca starch 45, egg 35
+    usual: ground chicken 40, wheat flour 15, vegetable oil 16
+    occasional: peanut, sweet soy sauce
+    names: { id: sempol }
+
+  mie ongklok:
+    like: mie rebus
+    english: noodles in thick gravy with peanut sauce
+    usual: satay sauce 30, dried shrimp 3
+    names: { id: mie ongklok }
+
+  lomie:
+    like: mie rebus
+    english: noodles in thick dried-shrimp gravy
+    usual: dried shrimp 5, water spinach 50, oyster sauce 8
+    names: { id: lomie | lo mie }
+
+  selat solo:
+    like: semur
+    english: sweet beef stew with egg and vegetables
+    usual: egg 50, mayonnaise 15, green bean 30, carrot 30
+    names: { id: selat solo }
+
+  indonesian meat roll:
+    course: main
+    method: steamed
+    main: ground chicken
+    defining: egg 35
+    usual: ground chicken 120, breadcrumbs 20, sweet soy sauce 10, margarine 8, carrot 25
+    occasional: milk
+    names: { id: galantin | rolade | rollade }
+
+  toge goreng:
+    course: main
+    method: boiled
+    english: bean sprouts and noodles in fermented soy sauce
+    defining: bean sprouts 120, yellow bean paste 25
+    usual: egg noodles 80, fried tofu 40, rice cake 90, sweet soy sauce 10
+    occasional: peanut
+    names: { id: toge goreng | tauge goreng }
+
+  sroto:
+    like: soto
+    english: chicken soup with peanut sambal
+    usual: satay sauce 30
+    names: { id: sroto | soto sokaraja | sroto sokaraja | soto banyumas }
+
+  tauto:
+    like: soto
+    english: beef soup with fermented soybeans
+    defining: yellow bean paste 20
+    names: { id: tauto | soto tauco }
+
+  udang rambutan:
+    course: starter
+    method: deep-fried
+    english: shrimp balls in shredded pastry
+    defining: shrimp 50, spring roll wrapper 30
+    usual: ground chicken 50, egg 12, sesame oil 2, oyster sauce 4, vegetable oil 16
+    names: { id: udang rambutan | bola udang rambutan }
+
+  gohu ikan:
+    course: starter
+    method: raw
+    english: raw tuna with lime and nuts
+    defining: tuna 130, lime juice 20
+    usual: peanut 12, shallot 15, coconut oil 10
+    occasional: almond
+    names: { id: gohu ikan | gohu }
+
+  fish crackers:
+    course: snack
+    defining: tapioca starch 28, spanish mackerel 14
+    usual: vegetable oil 8, egg 4
+    occasional: shrimp paste, wheat flour
+    names: { id: kemplang | amplang | kerupuk ikan | getas }
+
+  lontong balap:
+    course: main
+    english: rice cake with bean sprouts, tofu and shrimp paste
+    defining: rice cake 160, bean sprouts 90
+    usual: fried tofu 50, shrimp paste 8, sweet soy sauce 15, black-eyed pea 30, water 150
+    names: { id: lontong balap }

@@ -395,7 +395,7 @@ dishes:
     english: spicy stir-fried octopus
     defining: octopus 170
     usual: squid 0
-    names: { ko: 낙지볶음 | 주꾸미볶음 | 쭈꾸미볶음 | 낙곱새 }
+    names: { ko: 낙지볶음 | 주꾸미볶음 | 쭈꾸미볶음 | 낙곱새 | 낙삼 | 낙삼새 }
   osam bulgogi:
     like: ojingeo bokkeum
     english: spicy squid and pork belly
@@ -546,7 +546,7 @@ dishes:
     defining: rice cake 190, gochujang 32
     usual: kamaboko 45, anchovy kelp stock 110, sugar 12, scallion 12, soy sauce 5
     occasional: egg, wheat flour, sesame, shrimp
-    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก | ต๊อก, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki | bánh gạo sốt cay, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 떡튀순 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
+    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก | ต๊อก, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki | bánh gạo sốt cay, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
   rabokki:
     like: tteokbokki
     english: spicy rice cakes with ramen
@@ -581,7 +581,7 @@ dishes:
     defining: chicken 250, wheat flour 40, vegetable oil 32
     usual: potato starch 20, salt 3, garlic 3, soy sauce 5, milk 12, soybean oil 3, egg 10
     occasional: yangnyeom sauce
-    names: { zh: 韩式炸鸡, ja: 韓国チキン, ko: 후라이드치킨 | 후라이드 | 순살치킨 | 통닭 | 옛날통닭 | 닭튀김 | 프라이드치킨 | 크리스피치킨 | 치킨 | 후라이드순살 | 순살반반 | 반반순살 }
+    names: { zh: 韩式炸鸡, ja: 韓国チキン, ko: 후라이드치킨 | 후라이드 | 순살치킨 | 통닭 | 옛날통닭 | 닭튀김 | 프라이드치킨 | 크리스피치킨 | 치킨 | 후라이드순살 | 순살반반 | 반반순살 | 허니콤보 | 레드콤보 }
   yangnyeom chicken:
     like: korean fried chicken
     english: Korean sweet and spicy fried chicken
@@ -624,7 +624,7 @@ dishes:
     defining: dumpling wrapper 70
     usual: ground pork 55, tofu 28, glass noodles 18, garlic chives 14, cabbage 22, soy sauce 9, sesame oil 3, egg 8, oyster sauce 3
     occasional: beef, kimchi, milk powder
-    names: { en: mandoo | goon mandoo | gun mandu | mul mandoo, ja: マンドゥ, ko: 만두 | 찐만두 | 물만두 | 군만두 | 교자만두 | 왕교자 | 납작만두 | 손만두 | 비빔만두 | 딤섬만두 | 갈비만두 | 굴림만두 }
+    names: { en: mandoo | goon mandoo | gun mandu | mul mandoo, ja: マンドゥ, ko: 만두 | 찐만두 | 물만두 | 군만두 | 교자만두 | 왕교자 | 납작만두 | 손만두 | 비빔만두 | 딤섬만두 | 갈비만두 | 굴림만두 | 튀만두 }
   pajeon:
     course: starter
     method: pan-fried
@@ -815,7 +815,7 @@ dishes:
     english: ground soybean stew
     defining: soy 90
     usual: kimchi 60, pork 45, anchovy kelp stock 220, salted shrimp 4, sesame oil 3
-    names: { ko: 비지찌개 | 콩비지찌개 }
+    names: { ko: 비지찌개 | 콩비지찌개 | 되비지 }
   doenjang guk:
     course: soup
     method: boiled
@@ -983,7 +983,7 @@ dishes:
     english: spicy seafood stew
     defining: crab 60, shrimp 45, clam 45
     usual: white fish 0, squid 50, mussel 35
-    names: { ko: 해물탕 | 꽃게탕 | 해물뚝배기 }
+    names: { ko: 해물탕 | 꽃게탕 | 해물뚝배기 | 게국지 }
   chueotang:
     course: main
     method: boiled
@@ -1374,7 +1374,7 @@ dishes:
     defining: water 220, jujube 12
     usual: ginger 4, honey 18
     occasional: pine nut, walnut
-    names: { ko: 대추차 | 쌍화차 | 오미자차 | 모과차 | 인삼차 | 매실청 | 오미자청 }
+    names: { ko: 대추차 | 오미자차 | 모과차 | 인삼차 | 매실청 | 오미자청 }
   boribap:
     course: side
     method: steamed
@@ -1873,3 +1873,45 @@ dishes:
     course: main
     defining: fried rice 280, tangsuyuk 170
     names: { ko: 탕볶밥 }
+
+  yulmu cha:
+    course: drink
+    english: Job's tears tea with nuts
+    defining: job's tears 15, water 170
+    usual: walnut 4, almond 3, peanut 4, sugar 10, creamer 5
+    occasional: soy
+    names: { ko: 율무차 }
+
+  ssanghwa cha:
+    course: drink
+    english: herbal tonic tea with nuts
+    defining: herbal tea 180
+    usual: jujube 8, pine nut 3, walnut 3, honey 12
+    occasional: egg yolk, peanut
+    names: { ko: 쌍화차 | 쌍화탕 }
+
+  imjasu tang:
+    course: soup
+    english: cold chicken and sesame soup
+    defining: chicken 90, sesame 30, chicken stock 300
+    usual: egg 25, cucumber 25, pine nut 3
+    names: { ko: 임자수탕 | 깻국 }
+
+  tarak juk:
+    course: main
+    method: boiled
+    english: milk porridge
+    defining: milk 250, rice 110
+    names: { ko: 타락죽 }
+
+  jjagyechi:
+    like: jajangmyeon
+    english: black bean instant noodles with egg and cheese
+    defining: egg 50, american cheese 20
+    names: { ko: 짜계치 }
+
+  bunsik platter:
+    course: main
+    english: gimbap, spicy rice cakes and blood sausage
+    defining: gimbap 200, tteokbokki 250, soondae 130
+    names: { ko: 김떡순 | 떡순 | 떡순튀 | 떡튀순 | 김떡튀 }

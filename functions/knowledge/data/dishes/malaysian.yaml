@@ -49,19 +49,19 @@ dishes:
     english: village fried rice with anchovies
     defining: dried anchovy 16
     usual: water spinach 40, sweet soy sauce 6, chicken 25, salt 3.4
-    names: { id: nasi goreng kampung, ms: nasi goreng kampung }
+    names: { id: nasi goreng kampung, ms: nasi goreng kampung | ng kampung }
   nasi goreng pattaya:
     like: nasi goreng
     english: fried rice wrapped in omelette
     defining: egg 100
     usual: ketchup 16
-    names: { ms: nasi goreng pattaya | nasi pattaya | pattaya | pataya | nasi goreng pataya }
+    names: { ms: nasi goreng pattaya | nasi pattaya | pattaya | pataya | nasi goreng pataya | ng pattaya }
   nasi goreng usa:
     like: nasi goreng
     main: beef
     english: fried rice with omelette and beef in red sauce
     usual: chicken 0, shrimp 20, squid 20, ketchup 22, beef 60
-    names: { ms: nasi goreng usa }
+    names: { ms: nasi goreng usa | ng usa }
   mee goreng mamak:
     course: main
     method: stir-fried
@@ -159,7 +159,7 @@ dishes:
     defining: rice noodles 250, egg 50
     usual: chicken stock 200, shrimp 35, pork 35, choy sum 40, stir-fry sauce 28, vegetable oil 20
     occasional: squid, kamaboko
-    names: { id: kwetiau siram, ms: kuey teow kungfu | kuey teow ladna | kungfu | kung fu | kongfu | kong fu | ladna | ratna | radna | latna | lad na | kantonis | cantonese | wat tan hor | watan ho | mee hong kong | mee hongkong | bihun hong kong | bihun hongkong | kuey teow hong kong | kuey teow hongkong | maggi hong kong, zh: 滑蛋河 | 滑蛋河粉 }
+    names: { id: kwetiau siram | kwetiaw siram | kuetiau siram, ms: kuey teow kungfu | kuey teow ladna | kungfu | kung fu | kongfu | kong fu | ladna | ratna | radna | latna | lad na | kantonis | cantonese | wat tan hor | watan ho | mee hong kong | mee hongkong | bihun hong kong | bihun hongkong | kuey teow hong kong | kuey teow hongkong | maggi hong kong, zh: 滑蛋河 | 滑蛋河粉 }
   roti canai:
     course: snack
     method: pan-fried
@@ -226,7 +226,7 @@ dishes:
     defining: tomato 70, chili 14
     usual: chicken 180, onion 40, ketchup 18, vegetable oil 22, ginger garlic paste 8, sugar 6, salt 2
     occasional: candlenut, ghee, evaporated milk, cashew
-    names: { ms: masak merah | daging merah | masak ros | masak madu }
+    names: { ms: masak merah | daging merah | masak ros | masak madu | ayam ros }
   masak lemak:
     course: main
     method: stewed
@@ -415,7 +415,7 @@ dishes:
     english: Malay steamed sweets
     usual: coconut milk 45, rice flour 22, tapioca starch 14, sugar 22, pandan 1
     occasional: egg, wheat flour, peanut
-    names: { en: kueh, id: kue lapis | jajan pasar | kue basah | talam | wajik | dodol | jenang | kue mangkok | putu ayu | apem | wingko | wingko babat | bandros | kue keranjang | lepet | kue rangi, ms: kuih | kuih lapis | kuih talam | seri muka | kuih muih | koci | kuih koci | tepung pelita | lepat | lepat pisang | kuih kosui | kaswi | kuih sagu | bingka ubi | bingka | puteri ayu | wajik | dodol | pulut inti | lompat tikam | abuk abuk | talam | tepung bungkus | kuih kaswi | lopes | jelurut | kuih jelurut | kole kacang }
+    names: { en: kueh, id: kue lapis | jajan pasar | kue basah | talam | wajik | dodol | jenang | kue mangkok | putu ayu | apem | wingko | wingko babat | bandros | kue keranjang | lepet | kue rangi, ms: kuih | kuih lapis | kuih talam | kuih muih | koci | kuih koci | tepung pelita | lepat | lepat pisang | kuih kosui | kaswi | kuih sagu | bingka ubi | bingka | wajik | dodol | pulut inti | lompat tikam | abuk abuk | talam | tepung bungkus | kuih kaswi | lopes | jelurut | kuih jelurut | kole kacang }
   apam balik:
     course: dessert
     method: pan-fried
@@ -471,13 +471,13 @@ dishes:
     course: drink
     defining: barley 22, water 280
     usual: sugar 22
-    names: { en: barley water, ms: air barli | barli ais, zh: 薏米水 }
+    names: { en: barley water, ms: air barli | barli ais | barli limau | barli panas | barli suam, zh: 薏米水 }
   iced malt chocolate:
     course: drink
     defining: malted milk 28, cocoa 4
     usual: condensed milk 26, water 200, ice 80
     occasional: soy lecithin
-    names: { en: milo | milo dinosaur, th: โอวัลติน, id: milo | es milo | es kepal milo, ms: milo | milo ais | neslo | milo dinosaur | milo tabur | milo panas | vico, zh: 美禄 | 阿华田, vi: milo | milo dầm }
+    names: { en: milo | milo dinosaur, th: โอวัลติน, id: milo | es milo | es kepal milo, ms: milo | milo ais | neslo | milo dinosaur | milo tabur | milo panas | vico | horlick | horlicks, zh: 美禄 | 阿华田 | 好立克, vi: milo | milo dầm }
   ayam gunting:
     course: main
     method: deep-fried
@@ -582,7 +582,7 @@ dishes:
     defining: rice 290, vegetable oil 20
     usual: egg 55, chicken 40, carrot 20, pea 20, soy sauce 8, oyster sauce 6, garlic 5
     occasional: shrimp, sesame oil, fish ball
-    names: { ms: nasi goreng cina }
+    names: { ms: nasi goreng cina | ng cina }
   nasi kukus:
     course: main
     generic: true
@@ -771,7 +771,7 @@ dishes:
     english: jackfruit fritters
     defining: jackfruit 100
     usual: sweet potato 0
-    names: { ms: cempedak goreng | sukun goreng, id: cempedak goreng | nangka goreng | sukun goreng }
+    names: { ms: cempedak goreng | sukun goreng, id: cempedak goreng | nangka goreng | sukun goreng | tape goreng | rondo royal }
 
   ayam pongteh:
     english: Nyonya chicken and potato stew
@@ -811,3 +811,26 @@ dishes:
     defining: rice 150
     usual: satay sauce 35
     names: { ms: nasi impit }
+
+  seri muka:
+    course: dessert
+    method: steamed
+    english: sticky rice with pandan custard
+    defining: sticky rice 60, coconut milk 45
+    usual: egg 18, wheat flour 8, sugar 18, pandan 1
+    names: { ms: seri muka | kuih seri muka | sri muka | kuih salat | puteri ayu | putri ayu }
+
+  cucur badak:
+    course: snack
+    method: deep-fried
+    english: sweet potato fritters with spiced coconut
+    defining: sweet potato 80, wheat flour 25
+    usual: dried shrimp 6, desiccated coconut 12, vegetable oil 12
+    names: { ms: cucur badak }
+
+  roti titab:
+    course: snack
+    english: thick toast with a soft egg and kaya
+    defining: bread 70, egg 50
+    usual: kaya 25, butter 8
+    names: { ms: roti titab }

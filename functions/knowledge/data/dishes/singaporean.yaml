@@ -38,7 +38,7 @@ dishes:
     defining: fish ball 100, egg noodles 180
     usual: anchovy kelp stock 280, fish sauce 7, lard 8, sambal 10, soy sauce 5
     occasional: ground pork
-    names: { en: fish ball noodles, zh: 鱼丸面 | 鱼蛋粉 | 鱼圆面 }
+    names: { en: fish ball noodles, zh: 鱼丸面 | 鱼蛋粉 | 鱼圆面, ms: mee calong }
   chai tow kway:
     course: main
     method: stir-fried
@@ -46,7 +46,7 @@ dishes:
     defining: rice flour 55, daikon 130
     usual: egg 90, pickled radish 18, vegetable oil 26, fish sauce 8, sweet soy sauce 9
     occasional: shrimp
-    names: { zh: 菜头粿 | 炒萝卜糕, th: ขนมผักกาด }
+    names: { zh: 菜头粿 | 炒萝卜糕, th: ขนมผักกาด, ms: char koay kak | kuih kak | koay kak }
   lor mee:
     course: main
     method: boiled
@@ -88,7 +88,7 @@ dishes:
     defining: bread 60, kaya 28
     usual: butter 15
     occasional: egg
-    names: { ms: roti bakar kaya | roti kaya, zh: 咖椰吐司, ko: 카야토스트 }
+    names: { ms: roti bakar kaya | roti kaya | roti kahwin, zh: 咖椰吐司, ko: 카야토스트 }
   yusheng:
     course: salad
     method: raw

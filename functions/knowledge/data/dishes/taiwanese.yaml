@@ -230,3 +230,69 @@ dishes:
     usual: water 280, sugar 18
     occasional: sesame
     names: { zh: 米浆 }
+
+  taiwanese small hot pot:
+    course: main
+    method: boiled
+    generic: true
+    main: pork
+    english: individual hot pot
+    defining: chicken stock 400, napa cabbage 120
+    usual: pork 90, tofu 50, fish ball 40, enoki 25, soy sauce 10
+    occasional: shacha sauce, egg, clam, surimi
+    names: { zh: 锅 }
+
+  pot-cooked noodles:
+    course: main
+    method: boiled
+    generic: true
+    english: noodles in a small pot with seafood and egg
+    defining: dashi 400
+    usual: egg noodles 180, egg 50, shrimp 20, clam 20, kamaboko 20, pork 30, bok choy 40, soy sauce 8
+    occasional: shacha sauce
+    names: { zh: 锅烧意面 | 锅烧面 | 锅烧鸡丝面 | 锅烧乌龙 | 锅烧乌龙面 }
+
+  fried mackerel thick soup:
+    course: soup
+    defining: spanish mackerel 90, chicken stock 300
+    usual: wheat flour 12, tapioca starch 20, napa cabbage 40, soy sauce 6, black vinegar 6, vegetable oil 12
+    occasional: egg, dried shrimp
+    names: { zh: 土魠鱼羹 | 土托鱼羹 | 𩵚魠鱼羹 }
+
+  oyster fritter:
+    course: snack
+    method: deep-fried
+    defining: oyster 50, wheat flour 35
+    usual: garlic chives 40, soy 10, vegetable oil 20, soy sauce 6
+    names: { zh: 蚵嗲 | 海蛎饼 }
+
+  wa gui:
+    course: snack
+    method: steamed
+    english: savoury steamed rice pudding
+    defining: rice flour 60, water 140
+    usual: pork 30, dried shrimp 4, egg 20, shiitake 10, soy sauce 12
+    names: { zh: 碗粿 }
+
+  peanut zongzi:
+    course: snack
+    method: boiled
+    english: sticky rice dumpling with peanuts
+    defining: sticky rice 170, peanut 35
+    usual: soy sauce 12
+    names: { zh: 菜粽 | 花生粽 }
+
+  fried egg tofu:
+    course: main
+    method: deep-fried
+    defining: egg tofu 260
+    usual: soy sauce 15, vegetable oil 20, scallion 10
+    names: { zh: 老皮嫩肉 }
+
+  taiwanese blanched greens:
+    course: side
+    method: boiled
+    defining: leafy greens 170
+    usual: soy sauce 10, lard 5, fried shallot 3
+    occasional: oyster sauce
+    names: { zh: 烫青菜 | 烫时蔬 }

@@ -857,7 +857,7 @@ dishes:
     course: drink
     defining: tea 220
     usual: condensed milk 40, evaporated milk 40, sugar 18, ice 100
-    names: { en: thai tea | thai milk tea | thai ice tea | cha yen, th: ชาเย็น | ชาไทย | ชาชัก | ชาซีลอน, vi: trà sữa thái | trà thái xanh | trà thái | thái xanh | thái đỏ | trà thái đỏ, zh: 泰式奶茶 }
+    names: { en: thai tea | thai milk tea | thai ice tea | cha yen, th: ชาเย็น | ชาไทย | ชาชัก | ชาซีลอน, vi: trà sữa thái | trà thái xanh | trà thái | thái xanh | thái đỏ | trà thái đỏ, zh: 泰式奶茶 | 泰奶 }
   thai iced coffee:
     course: drink
     defining: coffee 220

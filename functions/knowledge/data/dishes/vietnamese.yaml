@@ -719,7 +719,7 @@ dishes:
     defining: crab 35, chicken stock 270
     usual: egg 25, corn 22, tapioca starch 10, quail egg 10, fish sauce 4, sesame oil 1
     occasional: century egg
-    names: { vi: súp cua }
+    names: { vi: súp cua | súp măng cua | súp măng tây cua | súp bắp cua | súp hải sản }
   stir-fried corn with dried shrimp:
     course: snack
     method: stir-fried
@@ -949,7 +949,7 @@ dishes:
     defining: egg 55, ground pork 45
     usual: glass noodles 12, wood ear 8, fish sauce 5
     occasional: crab
-    names: { vi: chả trứng | chả trứng hấp | trứng hấp thịt | trứng đúc thịt }
+    names: { vi: chả trứng | chả trứng hấp | trứng hấp thịt | trứng đúc thịt | chả đùm }
   mam chung:
     like: cha trung
     english: steamed fermented fish loaf
@@ -1066,7 +1066,7 @@ dishes:
     english: herbal cooling drink
     defining: water 320, sugar 22
     usual: medicinal herb 3
-    names: { vi: nước sâm | sâm lạnh | sâm bí đao | sâm dứa | nước mát | nước vối | nhân trần }
+    names: { vi: nước sâm | sâm lạnh | sâm bí đao | sâm dứa | nước mát | nước vối | nhân trần | nước rau má | rau má đậu xanh }
   sua bap:
     course: drink
     english: corn milk
@@ -1158,3 +1158,33 @@ dishes:
     english: tofu pudding
     usual: coconut milk 20
     names: { vi: tàu hũ cốt dừa | tàu hủ cốt dừa | tàu hũ trân châu | tàu hủ trân châu }
+
+  hu tieu sa te:
+    course: main
+    method: boiled
+    main: beef
+    english: noodle soup in spicy peanut broth
+    defining: rice noodles 200, pork bone broth 350, peanut 25
+    usual: beef 80, shacha sauce 20, fish sauce 8, cucumber 25
+    names: { vi: hủ tiếu sa tế | hủ tíu sa tế }
+
+  banh trang cuon bo:
+    course: snack
+    english: rice paper rolls with egg-yolk butter
+    defining: rice paper 45, mayonnaise 20
+    usual: dried shrimp 6, quail egg 25, fried shallot 6, jerky 10, green mango 20
+    occasional: peanut, butter
+    names: { vi: bánh tráng cuốn bơ | bánh tráng bơ | bánh tráng cuộn bơ }
+
+  kem chuoi:
+    course: dessert
+    english: frozen banana with coconut and peanuts
+    defining: banana 80, coconut milk 45
+    usual: peanut 10, condensed milk 12, desiccated coconut 5
+    names: { vi: kem chuối }
+
+  me xung:
+    course: dessert
+    english: chewy sesame and peanut candy
+    defining: sesame 10, peanut 12, sugar 30
+    names: { vi: mè xửng | kẹo mè xửng }

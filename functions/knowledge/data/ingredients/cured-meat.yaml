@@ -337,7 +337,7 @@ vietnamese pork sausage:
   usually: [fish]
   tags: [processed]
   serving: 60
-  names: { en: cha lua | gio lua | vietnamese ham | vietnamese sausage | moo yor, th: หมูยอ, vi: chả lụa | giò lụa | chả | giò | chả quế | chả bò | giò bò | giò tai | chả cốm | chả chiên | chả huế | giò sống | chả mỡ | giò bê | giò me | chả cây }
+  names: { en: cha lua | gio lua | vietnamese ham | vietnamese sausage | moo yor, th: หมูยอ, vi: chả lụa | giò lụa | chả | giò | chả quế | chả bò | giò bò | giò tai | chả cốm | chả chiên | chả huế | giò sống | chả mỡ | giò bê | giò me | chả cây | giò thủ | giò xào }
 
 fermented pork sausage:
   is: pork
@@ -442,4 +442,4 @@ head cheese:
   per100g: { kcal: 157, protein: 13.8, carb: 0, fat: 10.9, fibre: 0, sugar: 0, sodium: 941 }
   tags: [offal, gelatin]
   serving: 70
-  names: { en: headcheese | brawn | souse, es: queso de puerco | cabeza de jabalí, fr: fromage de tête | museau, de: sülze | presssack, nl: hoofdkaas | zure zult | zult | preskop, sv: sylta | slarvsylta | pressylta | kalvsylta, pl: salceson, cs: tlačenka, ru: зельц, vi: giò thủ, uk: сальтисон, it: coppa di testa | soppressata toscana | testa in cassetta }
+  names: { en: headcheese | brawn | souse, es: queso de puerco | cabeza de jabalí, fr: fromage de tête | museau, de: sülze | presssack, nl: hoofdkaas | zure zult | zult | preskop, sv: sylta | slarvsylta | pressylta | kalvsylta, pl: salceson, cs: tlačenka, ru: зельц, uk: сальтисон, it: coppa di testa | soppressata toscana | testa in cassetta }

@@ -17,7 +17,7 @@ milk:
   tags: [lactose]
   role: drink
   serving: 240
-  names: { en: whole milk | cow's milk | cow milk | full cream milk | full fat milk | fresh milk | steamed milk | milk foam | foamed milk | dairy milk | doodh | milky | 2% milk | semi-skim | skim | skimmed | lactaid | cereal milk | microfoam | froth | frothed milk | jersey milk, es: leche, fr: lait, it: latte, de: milch | vollmilch | kuhmilch | milchschaum, pt: leite, nl: melk, sv: mjölk, pl: mleko | mleczny | mlekiem, cs: mléko | mléčný, ru: молоко | молочный, uk: молоко | молочний, bg: мляко | прясно мляко | млечен | млечна, el: γάλα | γάλακτος, tr: süt | sütlü, ar: حليب | ميلك, he: חלב, hi: दूध | मिल्क, th: นม | นมสด | มิลค์, vi: sữa | sữa tươi, id: susu | susu segar | susu murni | susu sapi | susu uht | dancow | ultramilk | indomilk | susu putih | fresh milk, ms: susu | susu segar | susu lembu | susu kotak, zh: 牛奶 | 奶 | 鲜奶 | 牛乳 | 奶香 | 鲜乳 | 厚乳, ja: 牛乳 | ミルク | ぎゅうにゅう | みるく, ko: 우유 | 밀크 | 흰우유 | 멸균우유 }
+  names: { en: whole milk | cow's milk | cow milk | full cream milk | full fat milk | fresh milk | steamed milk | milk foam | foamed milk | dairy milk | doodh | milky | 2% milk | semi-skim | skim | skimmed | lactaid | cereal milk | microfoam | froth | frothed milk | jersey milk, es: leche, fr: lait, it: latte, de: milch | vollmilch | kuhmilch | milchschaum, pt: leite, nl: melk, sv: mjölk, pl: mleko | mleczny | mlekiem, cs: mléko | mléčný, ru: молоко | молочный, uk: молоко | молочний, bg: мляко | прясно мляко | млечен | млечна, el: γάλα | γάλακτος, tr: süt | sütlü, ar: حليب | ميلك, he: חלב, hi: दूध | मिल्क, th: นม | นมสด | มิลค์, vi: sữa | sữa tươi, id: susu | susu segar | susu murni | susu sapi | susu uht | dancow | ultramilk | indomilk | susu putih | fresh milk, ms: susu | susu segar | susu lembu | susu kotak, zh: 牛奶 | 奶 | 鲜奶 | 牛乳 | 奶香 | 鲜乳 | 厚乳 | 冰博克, ja: 牛乳 | ミルク | ぎゅうにゅう | みるく, ko: 우유 | 밀크 | 흰우유 | 멸균우유 }
 
 low-fat milk:
   is: milk
@@ -78,7 +78,7 @@ malted milk:
   tags: [grain, sugar]
   role: sweet
   serving: 20
-  names: { en: malted milk powder | malt powder | horlicks | ovaltine, de: ovomaltine, pt: ovomaltine, th: ไมโล, zh: 好立克 | 华田, id: ovaltine | horlicks, ms: horlick | horlicks | nestum | ovaltine }
+  names: { en: malted milk powder | malt powder | horlicks | ovaltine, de: ovomaltine, pt: ovomaltine, th: ไมโล, zh: 华田, id: ovaltine | horlicks, ms: nestum | ovaltine }
 
 khoa:
   is: milk

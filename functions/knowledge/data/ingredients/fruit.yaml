@@ -226,7 +226,7 @@ blackcurrant:
   usda: 173963
   per100g: { kcal: 63, protein: 1.4, carb: 15.4, fat: 0.4, fibre: 0, sugar: 0, sodium: 2 }
   serving: 30
-  names: { en: black currant | cassis, es: grosella negra, fr: cassis, it: ribes nero, de: schwarze johannisbeere, pt: groselha preta, nl: zwarte bes, sv: svarta vinbär | svartvinbär, pl: czarna porzeczka, cs: černý rybíz, ru: чёрная смородина | смородина, uk: смородина, bg: касис, el: φραγκοστάφυλο, tr: frenk üzümü, ar: كشمش أسود, he: דומדמניות שחורות | קסיס, hi: ब्लैक करंट, th: แบล็คเคอแรนท์, vi: lý chua đen, id: blackcurrant, ms: anggur hitam | ribena, zh: 黑加仑, ja: カシス, ko: 블랙커런트 }
+  names: { en: black currant | cassis, es: grosella negra, fr: cassis, it: ribes nero, de: schwarze johannisbeere, pt: groselha preta, nl: zwarte bes, sv: svarta vinbär | svartvinbär, pl: czarna porzeczka, cs: černý rybíz, ru: чёрная смородина | смородина, uk: смородина, bg: касис, el: φραγκοστάφυλο, tr: frenk üzümü, ar: كشمش أسود, he: דומדמניות שחורות | קסיס, hi: ब्लैक करंट, th: แบล็คเคอแรนท์, vi: lý chua đen, id: blackcurrant, ms: anggur hitam, zh: 黑加仑, ja: カシス, ko: 블랙커런트 }
 
 redcurrant:
   is: berry
@@ -366,7 +366,7 @@ orange:
   usda: 169097
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 70
-  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים, hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม, vi: cam, id: jeruk | jeruk peras | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
+  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים, hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
 
 orange zest:
   is: orange
@@ -484,7 +484,7 @@ melon:
   usda: 169092
   per100g: { kcal: 34, protein: 0.8, carb: 8.2, fat: 0.2, fibre: 0.9, sugar: 7.9, sodium: 16 }
   serving: 130
-  names: { en: cantaloupe | honeydew | rockmelon | muskmelon | honeydew melon | honey dew | galia | charentais | cavaillon | crenshaw | canary melon | piel de sapo, es: melón, fr: melon, it: melone | cantalupo, de: melone | honigmelone, pt: melão | meloa, nl: meloen, sv: melon | honungsmelon, pl: melon, cs: meloun, ru: дыня, uk: диня, bg: пъпеш, el: πεπόνι, tr: kavun, ar: شمام, he: מלון, hi: खरबूजा, th: เมล่อน | แคนตาลูป | เมลอน | แตงไทย, vi: dưa lưới | dưa gang, id: melon | blewah, ms: tembikai susu | honeydew | honey dew, zh: 哈密瓜 | 蜜瓜 | 甜瓜 | 香瓜, ja: メロン, ko: 멜론 | 메론 | 참외 | 머스크멜론 }
+  names: { en: cantaloupe | honeydew | rockmelon | muskmelon | honeydew melon | honey dew | galia | charentais | cavaillon | crenshaw | canary melon | piel de sapo, es: melón, fr: melon, it: melone | cantalupo, de: melone | honigmelone, pt: melão | meloa, nl: meloen, sv: melon | honungsmelon, pl: melon, cs: meloun, ru: дыня, uk: диня, bg: пъпеш, el: πεπόνι, tr: kavun, ar: شمام, he: מלון, hi: खरबूजा, th: เมล่อน | แคนตาลูป | เมลอน | แตงไทย, vi: dưa lưới | dưa gang, id: melon | blewah, ms: honeydew | honey dew, zh: 哈密瓜 | 蜜瓜 | 甜瓜 | 香瓜, ja: メロン, ko: 멜론 | 메론 | 참외 | 머스크멜론 }
 
 watermelon:
   is: fruit

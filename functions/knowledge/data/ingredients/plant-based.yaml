@@ -16,7 +16,7 @@ soy milk:
   tags: [fodmap]
   role: drink
   serving: 240
-  names: { en: soya milk | soymilk | soy drink | soya drink | soybean milk, es: leche de soja | leche de soya | bebida de soja, fr: lait de soja, it: latte di soia, de: sojamilch | sojadrink, pt: leite de soja, nl: sojamelk, sv: sojamjölk, pl: mleko sojowe, cs: sójové mléko, ru: соевое молоко, uk: соєве молоко, bg: соево мляко, el: γάλα σόγιας, tr: soya sütü, ar: حليب الصويا | حليب صويا, he: חלב סויה, hi: सोया दूध | सोया मिल्क, th: นมถั่วเหลือง, vi: sữa đậu nành | sữa đậu, id: susu kedelai, ms: susu soya | air soya | air tahu, zh: 豆浆 | 豆奶 | 豆乳, ja: 豆乳 | ソイミルク, ko: 두유 | 콩국 | 콩물 | 소이밀크 }
+  names: { en: soya milk | soymilk | soy drink | soya drink | soybean milk, es: leche de soja | leche de soya | bebida de soja, fr: lait de soja, it: latte di soia, de: sojamilch | sojadrink, pt: leite de soja, nl: sojamelk, sv: sojamjölk, pl: mleko sojowe, cs: sójové mléko, ru: соевое молоко, uk: соєве молоко, bg: соево мляко, el: γάλα σόγιας, tr: soya sütü, ar: حليب الصويا | حليب صويا, he: חלב סויה, hi: सोया दूध | सोया मिल्क, th: นมถั่วเหลือง, vi: sữa đậu nành | sữa đậu, id: susu kedelai, ms: susu soya | air soya | air tahu | soya cincau, zh: 豆浆 | 豆奶 | 豆乳, ja: 豆乳 | ソイミルク, ko: 두유 | 콩국 | 콩물 | 소이밀크 }
 
 oat milk:
   is: oats

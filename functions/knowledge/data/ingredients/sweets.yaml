@@ -366,7 +366,7 @@ peanut brittle:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की, vi: kẹo lạc, zh: 花生糖, ru: щербет }
+  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की, vi: kẹo lạc, zh: 花生糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang }
 
 chocolate candy:
   is: milk chocolate

@@ -11,7 +11,7 @@ toast:
   serving: 60
   defining: bread 92
   usual: butter 8
-  names: { en: buttered toast | white toast | soldiers, es: pan tostado | media tostada | tostada entera | tostada con aceite | tostada con mantequilla | tostaditas | biscotes | tostada de mantequilla | tostadas con mantequilla | tostada con mermelada | tostada con jamón | tostada de jamón, fr: pain grillé | mouillettes, it: pane tostato, de: toastbrot | röstbrot, pt: torrada, sv: rostat bröd, cs: topinka | toust, ru: тост, uk: тост, bg: тост | препечен хляб | препечени филийки | препечена филийка | сухар, ar: توست | خبز محمص, hi: टोस्ट, th: ขนมปังปิ้ง | โทสต์ | ปังปิ้ง | ฮันนี่โทสต์ | โทส | โทสต | โทสท์, zh: 吐司 | 多士 | 厚片 | 烤面包, ja: トースト | ハニートースト, ko: 토스트, el: φρυγανισμένο ψωμί, ms: roti kahwin | roti stim, tr: kızarmış ekmek, he: לחם קלוי | צנים | טוסטונים, nl: toastje | geroosterd brood }
+  names: { en: buttered toast | white toast | soldiers, es: pan tostado | media tostada | tostada entera | tostada con aceite | tostada con mantequilla | tostaditas | biscotes | tostada de mantequilla | tostadas con mantequilla | tostada con mermelada | tostada con jamón | tostada de jamón, fr: pain grillé | mouillettes, it: pane tostato, de: toastbrot | röstbrot, pt: torrada, sv: rostat bröd, cs: topinka | toust, ru: тост, uk: тост, bg: тост | препечен хляб | препечени филийки | препечена филийка | сухар, ar: توست | خبز محمص, hi: टोस्ट, th: ขนมปังปิ้ง | โทสต์ | ปังปิ้ง | ฮันนี่โทสต์ | โทส | โทสต | โทสท์, zh: 吐司 | 多士 | 厚片 | 烤面包, ja: トースト | ハニートースト, ko: 토스트, el: φρυγανισμένο ψωμί, ms: roti stim, tr: kızarmış ekmek, he: לחם קלוי | צנים | טוסטונים, nl: toastje | geroosterd brood }
 
 whole wheat bread:
   role: starch
