@@ -79,7 +79,7 @@ dishes:
     defining: carrot 30, wheat flour 35
     usual: sugar 38, vegetable oil 24, egg 16, walnut 10, cream cheese frosting 45, cinnamon 0.5, pan spray 0.2
     occasional: pecan, raisin, soy lecithin
-    names: { es: tarta de zanahoria | pastel de zanahoria, fr: gâteau aux carottes, it: torta di carote, de: karottenkuchen | rüeblitorte | möhrenkuchen, nl: worteltaart, sv: morotskaka, pl: ciasto marchewkowe, cs: mrkvový dort, ru: морковный торт, bg: морковена торта | морковен кейк | морковен кекс | морковен сладкиш, tr: havuçlu kek, ar: كيكة الجزر, he: עוגת גזר, zh: 胡萝卜蛋糕, ja: キャロットケーキ, ko: 당근케이크, pt: bolo de cenoura americano }
+    names: { es: tarta de zanahoria | pastel de zanahoria, fr: gâteau aux carottes, it: torta di carote, de: karottenkuchen | rüeblitorte | möhrenkuchen, nl: worteltaart, sv: morotskaka, pl: ciasto marchewkowe, cs: mrkvový dort, ru: морковный торт, bg: морковена торта | морковен кейк | морковен кекс | морковен сладкиш, tr: havuçlu kek, ar: كيكة الجزر, he: עוגת גזר, zh: 胡萝卜蛋糕, ja: キャロットケーキ, ko: 당근케이크, pt: bolo de cenoura americano, uk: морквяний торт, el: κέικ καρότου }
 
   red velvet cake:
     course: dessert
@@ -87,7 +87,7 @@ dishes:
     defining: sponge 105, cream cheese frosting 58
     usual: cocoa 3, buttermilk 10
     occasional: pecan
-    names: { en: red velvet, ru: красный бархат, ar: ريد فيلفت | ريد فلفت | رد فلفت, zh: 红丝绒蛋糕, ko: 레드벨벳, bg: червено кадифе | ред велвет, hi: रेड वेलवेट, th: เรดเวลเวท }
+    names: { en: red velvet, ru: красный бархат, ar: ريد فيلفت | ريد فلفت | رد فلفت, zh: 红丝绒蛋糕, ko: 레드벨벳, bg: червено кадифе | ред велвет, hi: रेड वेलवेट, th: เรดเวลเวท, uk: червоний оксамит, he: רד וולווט, tr: kırmızı kadife }
 
   german chocolate cake:
     course: dessert
@@ -252,7 +252,7 @@ dishes:
     defining: sweet yeast dough 102, cinnamon 2
     usual: brown sugar 19, butter 11, cream cheese frosting 25, dough improver 0.5
     occasional: pecan
-    names: { en: cinnamon bun | cinnamon swirl | cinnamon whirl | cinnamon scroll, es: rollo de canela | rol de canela, de: zimtschnecke | franzbrötchen, nl: kaneelbroodje, pl: cynamonka, cs: skořicový šnek, ru: булочка с корицей | улитка с корицей, tr: tarçınlı rulo, ar: سينامون رول | سينابون, th: ซินนามอนโรล, zh: 肉桂卷, ja: シナモンロール, ko: 시나몬롤, he: סינבון | שבלול קינמון, sv: kanelsnäcka, pt: rolinho de canela }
+    names: { en: cinnamon bun | cinnamon swirl | cinnamon whirl | cinnamon scroll, es: rollo de canela | rol de canela, de: zimtschnecke | franzbrötchen, nl: kaneelbroodje, pl: cynamonka, cs: skořicový šnek, ru: булочка с корицей | улитка с корицей, tr: tarçınlı rulo, ar: سينامون رول | سينابون, th: ซินนามอนโรล, zh: 肉桂卷, ja: シナモンロール, ko: 시나몬롤, he: סינבון | שבלול קינמון, sv: kanelsnäcka, pt: rolinho de canela, bg: канелено руло | канелено охлювче, uk: синабон | булочка з корицею }
 
   sticky bun:
     course: dessert
@@ -278,7 +278,7 @@ dishes:
     like: doughnut
     defining: jam 22
     usual: icing 0, sugar 6
-    names: { en: jelly donut | jam doughnut | filled donut | berliner doughnut | bismark | bismark donut, es: berlina, it: bombolone, de: krapfen | berliner pfannkuchen | berliner ballen | kreppel | faschingskrapfen, pt: sonho | bola de berlim, pl: pączek | pączki, cs: kobliha, fr: berliner }
+    names: { en: jelly donut | jam doughnut | filled donut | berliner doughnut | bismark | bismark donut, es: berlina, it: bombolone, de: krapfen | berliner pfannkuchen | berliner ballen | kreppel | faschingskrapfen, pt: sonho | bola de berlim, pl: pączek | pączki, cs: kobliha, fr: berliner, ru: берлинер }
 
   boston cream doughnut:
     like: doughnut
@@ -588,7 +588,7 @@ dishes:
     method: deep-fried
     defining: ice cream 140
     usual: cornflakes 26, egg 12, vegetable oil 12, honey 14, whipped cream 18
-    names: { it: gelato fritto, es: helado frito, de: gebackenes eis, pt: sorvete frito, nl: gebakken ijs, cs: smažená zmrzlina, pl: lody smażone, bg: пържен сладолед }
+    names: { it: gelato fritto, es: helado frito, de: gebackenes eis, pt: sorvete frito, nl: gebakken ijs, cs: smažená zmrzlina, pl: lody smażone, bg: пържен сладолед, ru: жареное мороженое, uk: смажене морозиво, tr: kızarmış dondurma }
 
   chocolate egg cream:
     course: drink

@@ -167,7 +167,7 @@ dishes:
     generic: true
     defining: bread roll 125
     usual: lettuce 25, tomato 40, onion 12, provolone 32, mayonnaise 24, vegetable oil 6, dough improver 0.5, salt 1.2
-    names: { en: sub | hoagie | hero | grinder | submarine sandwich | footlong | torpedo | spuckie | submarine | sub sandwiches }
+    names: { en: sub | hoagie | hero | grinder | submarine sandwich | footlong | torpedo | spuckie | submarine | sub sandwiches, ar: ساب | صب مارين | سبمارين }
 
   italian sub:
     like: sub sandwich

@@ -16,7 +16,7 @@ dishes:
     defining: pork shoulder 180
     usual: barbecue sauce 50, paprika 2, salt 1
     occasional: mustard
-    names: { en: chopped pork, es: cerdo desmechado, fr: effiloché de porc, pl: szarpana wieprzowina, cs: trhané vepřové, ru: рваная свинина, bg: дърпано свинско, zh: 手撕猪肉, ja: プルドポーク, ko: 풀드포크 }
+    names: { en: chopped pork, es: cerdo desmechado, fr: effiloché de porc, pl: szarpana wieprzowina, cs: trhané vepřové, ru: рваная свинина, bg: дърпано свинско, zh: 手撕猪肉, ja: プルドポーク, ko: 풀드포크, uk: рвана свинина }
 
   pulled pork sandwich:
     course: main

@@ -26,7 +26,7 @@ dishes:
     pieces: 10
     defining: chicken breast 152, seasoned flour coating 72
     usual: vegetable oil 20, buffalo sauce 35, ranch dressing 18, salt 1.5
-    names: { en: boneless chicken wings | boneless bites | boneless buffalo wings | buffalo bites | boneless bbq wings }
+    names: { en: boneless chicken wings | boneless bites | boneless buffalo wings | buffalo bites | boneless bbq wings, ar: بونلس | بونليس }
 
   chicken tenders:
     course: main
@@ -35,7 +35,7 @@ dishes:
     defining: chicken breast 122, seasoned flour coating 46
     usual: vegetable oil 19, salt 1.8
     occasional: honey mustard
-    names: { en: chicken fingers | chicken strips | tenders | chicken goujons | chicken dippers | crispy tenders | chicken tender | tender strips | tendies | chicken planks | chicken tenderloins | buffalo tenders | chicken breast strips | chicken breast bites | chicken basket | tender basket | chicken tendies, es: tiras de pollo | fingers de pollo | lágrimas de pollo | palitos de pollo | tiras de pollo empanadas | chicharrón de pollo, pt: iscas de frango | tiras de frango, pl: stripsy, cs: kuřecí stripsy | stripsy, ru: стрипсы, bg: пилешки филенца | пилешки хапки | пилешки пръчици | панирани пилешки филенца | хрупкави пилешки филенца | пилешки стрипсове, zh: 鸡柳条, ko: 치킨텐더 | 텐더 | 텐더스틱 | 안심텐더, uk: курячі стріпси | стріпси, el: κοτομπουκιές πανέ, ar: ستربس | تندر دجاج | زنجر | زينجر | استربس | تندر | تشيكن ستربس | وجبة كرسبي | وجبة كريسبي | تندرز | ستريبس | استريبس, he: שניצלונים, hi: चिकन स्ट्रिप्स | चिकन फिंगर, ja: チキンテンダー | チキンフィンガー, tr: çıtır tavuk | tavuk parmak, nl: kipstrips | kipfingers | kipvingers | kipstengels }
+    names: { en: chicken fingers | chicken strips | tenders | chicken goujons | chicken dippers | crispy tenders | chicken tender | tender strips | tendies | chicken planks | chicken tenderloins | buffalo tenders | chicken breast strips | chicken breast bites | chicken basket | tender basket | chicken tendies, es: tiras de pollo | fingers de pollo | lágrimas de pollo | palitos de pollo | tiras de pollo empanadas | chicharrón de pollo, pt: iscas de frango | tiras de frango, pl: stripsy, cs: kuřecí stripsy | stripsy, ru: стрипсы, bg: пилешки филенца | пилешки хапки | пилешки пръчици | панирани пилешки филенца | хрупкави пилешки филенца | пилешки стрипсове, zh: 鸡柳条, ko: 치킨텐더 | 텐더 | 텐더스틱 | 안심텐더, uk: курячі стріпси | стріпси, el: κοτομπουκιές πανέ, ar: ستربس | تندر دجاج | زنجر | زينجر | استربس | تندر | تشيكن ستربس | وجبة كرسبي | وجبة كريسبي | تندرز | ستريبس | استريبس | مسحب دجاج | دجاج مسحب مقلي | وجبة مسحب, he: שניצלונים, hi: चिकन स्ट्रिप्स | चिकन फिंगर, ja: チキンテンダー | チキンフィンガー, tr: çıtır tavuk | tavuk parmak | tavuk sepeti, nl: kipstrips | kipfingers | kipvingers | kipstengels }
 
   chicken nuggets:
     course: snack
@@ -283,7 +283,7 @@ dishes:
     defining: macaroni 200, cheese sauce 150
     usual: cheddar 25, breadcrumbs 8, soybean oil 2
     occasional: egg
-    names: { en: mac and cheese | mac n cheese | mac & cheese | macaroni cheese | mac cheese | mac n chz | shells and cheese | macaroni n cheese | mac and chz | mac in cheese | macaroni pie | kraft dinner | cheesy mac | truffle mac | baked mac | mac, es: macarrones con queso, ru: мак энд чиз, ar: ماك اند تشيز, th: มักกะโรนีอบชีส, zh: 芝士通心粉, ja: マカロニチーズ, ko: 맥앤치즈, uk: мак енд чіз, he: מק אנד צ'יז, hi: मैक एंड चीज़, id: makaroni schotel }
+    names: { en: mac and cheese | mac n cheese | mac & cheese | macaroni cheese | mac cheese | mac n chz | shells and cheese | macaroni n cheese | mac and chz | mac in cheese | macaroni pie | kraft dinner | cheesy mac | truffle mac | baked mac | mac, es: macarrones con queso, ru: мак энд чиз, ar: ماك اند تشيز, th: มักกะโรนีอบชีส, zh: 芝士通心粉, ja: マカロニチーズ, ko: 맥앤치즈, uk: мак енд чіз, he: מק אנד צ'יז, hi: मैक एंड चीज़, id: makaroni schotel, bg: мак енд чийз, el: μακ εν τσιζ }
 
   tuna noodle casserole:
     course: main
@@ -836,7 +836,7 @@ dishes:
     course: salad
     defining: egg 120
     usual: mayonnaise 38, mustard 4, celery 10
-    names: { en: egg mayo | egg mayonnaise, fr: œuf mayonnaise | œufs mayo, de: eiersalat, nl: eiersalade, pl: pasta jajeczna, cs: vajíčkový salát, bg: яйчена салата, sv: äggsallad, es: ensalada de huevo }
+    names: { en: egg mayo | egg mayonnaise, fr: œuf mayonnaise | œufs mayo, de: eiersalat, nl: eiersalade, pl: pasta jajeczna, cs: vajíčkový salát, bg: яйчена салата, sv: äggsallad, es: ensalada de huevo, ru: яичный салат, uk: яєчний салат, he: סלט ביצים, el: αυγοσαλάτα }
 
   macaroni salad:
     course: side
@@ -1031,7 +1031,7 @@ dishes:
   hawaiian pizza:
     like: pizza
     defining: ham 55, pineapple 65
-    names: { en: pizza hawaii, es: pizza hawaiana | hawaiana, fr: pizza hawaïenne, de: hawaii, nl: hawaï, sv: hawaii, pl: pizza hawajska | hawajska, cs: pizza hawai | hawai | havaj, ru: гавайская пицца, zh: 夏威夷披萨, ko: 하와이안피자, th: พิซซ่าฮาวายเอี้ยน | ฮาวายเอี้ยน }
+    names: { en: pizza hawaii, es: pizza hawaiana | hawaiana, fr: pizza hawaïenne, de: hawaii, nl: hawaï, sv: hawaii, pl: pizza hawajska | hawajska, cs: pizza hawai | hawai | havaj, ru: гавайская пицца, zh: 夏威夷披萨, ko: 하와이안피자, th: พิซซ่าฮาวายเอี้ยน | ฮาวายเอี้ยน, bg: пица хавай | хавайска пица, uk: гавайська }
 
   barbecue chicken pizza:
     like: pizza

@@ -31,7 +31,7 @@ dishes:
     pieces: 4
     defining: white fish 80, breading 36
     usual: vegetable oil 12
-    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza, de: fischstäbchen | fischnuggets | fischdippers, pt: isca de peixe, nl: vissticks | visstaafjes, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson }
+    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza, de: fischstäbchen | fischnuggets | fischdippers, pt: isca de peixe, nl: vissticks | visstaafjes, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson, ru: рыбные палочки, uk: рибні палички, el: ψαροκροκέτες, he: אצבעות דג }
 
   fishcakes:
     course: main
@@ -41,7 +41,7 @@ dishes:
     defining: white fish 110, potato 120
     usual: breading 40, vegetable oil 20, butter 8, tartar sauce 28
     occasional: salmon
-    names: { en: fishcake | fiskefrikadeller | fiskekaker, de: fischfrikadelle | fischpflanzerl | fischboulette | fischküchle | fischbulette, sv: fiskbiffar | fiskbiff | fiskfärsbiffar | fiskkakor | fiskfrikadeller | sillbullar | laxbiffar | laxfärsbiffar, ru: рыбные котлеты | тельное, el: ταραμοκεφτέδες | ψαροκεφτέδες }
+    names: { en: fishcake | fiskefrikadeller | fiskekaker, de: fischfrikadelle | fischpflanzerl | fischboulette | fischküchle | fischbulette, sv: fiskbiffar | fiskbiff | fiskfärsbiffar | fiskkakor | fiskfrikadeller | sillbullar | laxbiffar | laxfärsbiffar, ru: рыбные котлеты | тельное, el: ταραμοκεφτέδες | ψαροκεφτέδες, bg: рибни кюфтета, cs: rybí karbanátek, pl: kotlet rybny | kotleciki rybne, uk: рибні котлети, tr: balık köftesi, he: קציצות דגים, ar: كفتة سمك }
 
   fish pie:
     course: main
@@ -210,7 +210,7 @@ dishes:
     defining: beef tenderloin 160, puff pastry 85
     usual: duxelles 55, prosciutto 16, mustard 5, red wine sauce 50
     occasional: chestnut
-    names: { en: wellington, ru: веллингтон, zh: 惠灵顿牛排 }
+    names: { en: wellington, ru: веллингтон, zh: 惠灵顿牛排, bg: уелингтън, uk: веллінгтон, he: וולינגטון }
 
   gammon and eggs:
     course: main

@@ -546,7 +546,7 @@ dishes:
     defining: wheat flour 22
     usual: chicken 110, chicken stock 190, butter 18, paprika 1, salt 1
     occasional: egg, white cheese
-    names: { bg: пилешка каша }
+    names: { bg: пилешка каша | гъбена каша | каша от гъби | лучена каша | доматена каша | млечна каша със сирене }
 
   koprivena kasha:
     course: main
@@ -727,3 +727,57 @@ dishes:
     usual: butter 18, cinnamon 0.5
     occasional: walnut, milk, raisin
     names: { bg: грис халва }
+
+  cheverme:
+    course: main
+    english: spit-roasted lamb
+    method: roasted
+    defining: lamb 260, salt 2
+    usual: butter 8, potato 150
+    names: { bg: чеверме }
+
+  popara:
+    course: main
+    english: bread soaked in milk with cheese
+    defining: bread 90, milk 200
+    usual: white cheese 40, butter 12, sugar 8
+    names: { bg: попара }
+
+  palnen sharan:
+    course: main
+    english: carp stuffed with walnuts and rice
+    method: baked
+    defining: carp 220, onion 60
+    usual: walnut 25, rice 70, sunflower oil 15, tomato 40
+    occasional: raisin, white wine, breadcrumbs
+    names: { bg: пълнен шаран | никулденски шаран }
+
+  ropotamo salad:
+    course: salad
+    english: bean and pickle salad
+    defining: white bean 110, pickle 50, lyutenitsa 40
+    usual: pea 40, carrot 30, roasted red pepper 30, sunflower oil 8
+    names: { bg: ропотамо }
+
+  frenska selska torta:
+    course: dessert
+    english: honey and walnut layer cake
+    like: medovik
+    usual: walnut 15
+    names: { bg: френска селска торта | селска торта }
+
+  praskovki:
+    course: dessert
+    english: peach-shaped sandwich biscuits
+    defining: cookie dough 70, jam 20
+    usual: walnut 8, sugar 8
+    names: { bg: прасковки }
+
+  zelenchukovi kyufteta:
+    course: main
+    english: vegetable patties
+    method: pan-fried
+    defining: vegetable 150, wheat flour 20
+    usual: egg 35, rice 50, sunflower oil 18, breadcrumbs 10
+    occasional: white cheese, yogurt
+    names: { bg: оризови кюфтета | кюфтета от ориз | кюфтета от леща | кюфтета от праз | кюфтета от лапад }

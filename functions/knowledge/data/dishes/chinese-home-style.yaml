@@ -44,7 +44,7 @@ dishes:
     main: chicken
     defining: chicken 160
     usual: pork 0, salt 1.5
-    names: { en: sweet & sour chicken, es: pollo agridulce, fr: poulet aigre-doux, it: pollo in agrodolce, de: hähnchen süß-sauer, zh: 咕噜鸡 | 糖醋鸡, id: kuluyuk | ayam kuluyuk | ayam nanking | nanking, pt: frango agridoce, nl: kip zoetzuur }
+    names: { en: sweet & sour chicken, es: pollo agridulce, fr: poulet aigre-doux, it: pollo in agrodolce, de: hähnchen süß-sauer, zh: 咕噜鸡 | 糖醋鸡, id: kuluyuk | ayam kuluyuk | ayam nanking | nanking, pt: frango agridoce, nl: kip zoetzuur, cs: sladkokyselé kuře, pl: kurczak słodko-kwaśny }
   sweet and sour ribs:
     course: main
     method: stewed
@@ -518,7 +518,7 @@ dishes:
     defining: chicken stock 280, black vinegar 14, white pepper 1
     usual: tofu 45, egg 25, wood ear 18, bamboo shoots 22, soy sauce 12, cornstarch 9, sesame oil 2, pork 18
     occasional: shrimp, blood
-    names: { en: hot & sour soup | peking soup, es: sopa agripicante, fr: potage pékinois | soupe pékinoise, it: zuppa agropiccante, de: pekingsuppe | sauer-scharf-suppe, pl: zupa ostro-kwaśna, cs: ostrokyselá polévka | ostrokyselá | ostro-kyselá | kyselo-pálivá polévka | pekingská | pikantní kyselá polévka, zh: 酸辣汤, ja: サンラータン, ko: 산라탕, tr: acılı ekşili çorba, he: מרק חמוץ חריף, hi: हॉट एंड सॉर सूप | हॉट एंड सोर | हॉट एन सॉर, th: ซุปเสฉวน }
+    names: { en: hot & sour soup | peking soup, es: sopa agripicante, fr: potage pékinois | soupe pékinoise, it: zuppa agropiccante, de: pekingsuppe | sauer-scharf-suppe, pl: zupa ostro-kwaśna, cs: ostrokyselá polévka | ostrokyselá | ostro-kyselá | kyselo-pálivá polévka | pekingská | pikantní kyselá polévka | pikantní polévka, zh: 酸辣汤, ja: サンラータン, ko: 산라탕, tr: acılı ekşili çorba, he: מרק חמוץ חריף, hi: हॉट एंड सॉर सूप | हॉट एंड सोर | हॉट एन सॉर, th: ซุปเสฉวน, bg: люто-кисела супа, ru: кисло-острый суп }
   egg drop soup:
     course: soup
     method: boiled

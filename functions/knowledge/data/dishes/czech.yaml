@@ -632,3 +632,19 @@ dishes:
     usual: bread 70, butter 12, pickle 30, tomato 30
     occasional: egg
     names: { cs: obložená mísa }
+
+  alžírská káva:
+    course: drink
+    english: coffee with egg liqueur and cream
+    defining: coffee 120, egg liqueur 30
+    usual: whipped cream 25
+    names: { cs: alžírská káva | alžír }
+
+  bratislavská plec:
+    course: main
+    english: pork in cream sauce with pickles
+    method: stewed
+    main: pork shoulder
+    defining: pork shoulder 130, cream sauce 140
+    usual: carrot 25, pea 20, pickle 25, wheat flour 8, houskový knedlík 140
+    names: { cs: bratislavská plec | bratislavská | po bratislavsku }

@@ -102,7 +102,7 @@ dishes:
     defining: semolina 42, sugar 38
     usual: ghee 15, yogurt 22, desiccated coconut 6, almond 4
     occasional: egg, tahini
-    names: { en: namoura | revani | hareeseh, el: σάμαλι, tr: revani | şambali, ar: بسبوسة | نمورة | هريسة حلوة, he: בסבוסה }
+    names: { en: namoura | hareeseh, el: σάμαλι, tr: şambali, ar: بسبوسة | نمورة | هريسة حلوة | بسيمة, he: בסבוסה }
   om ali:
     course: dessert
     method: baked

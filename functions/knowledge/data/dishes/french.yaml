@@ -103,7 +103,7 @@ dishes:
     defining: beef tenderloin 170
     usual: egg yolk 18, caper 9, shallot 14, pickle 12, dijon mustard 7, worcestershire sauce 4, olive oil 9, bread 45
     occasional: anchovy, mayonnaise
-    names: { en: beef tartare, es: steak tartar, fr: tartare de bœuf, de: rindertatar | beef tatar, sv: råbiff, pl: tatar wołowy | befsztyk tatarski, cs: tatarák | tatarský biftek, ru: тартар из говядины, he: טרטר בקר, ja: タルタルステーキ, nl: steak tartaar | rundertartaar }
+    names: { en: beef tartare, es: steak tartar, fr: tartare de bœuf, de: rindertatar | beef tatar, sv: råbiff, pl: tatar wołowy | befsztyk tatarski, cs: tatarák | tatarský biftek, ru: тартар из говядины, he: טרטר בקר, ja: タルタルステーキ, nl: steak tartaar | rundertartaar, bg: телешки тартар, uk: тартар з яловичини }
 
   salade niçoise:
     course: salad
@@ -346,7 +346,7 @@ dishes:
     method: roasted
     defining: duck leg 185
     usual: duck fat 18, potato 170, garlic 5, salt 1.5
-    names: { en: confit duck, es: confit de pato, fr: confit de canard | cuisse de canard confite, cs: konfitované kachní stehno, ru: утиная ножка конфи, zh: 油封鸭, ja: 鴨のコンフィ, nl: gekonfijte eendenbout }
+    names: { en: confit duck, es: confit de pato, fr: confit de canard | cuisse de canard confite, cs: konfitované kachní stehno, ru: утиная ножка конфи, zh: 油封鸭, ja: 鴨のコンフィ, nl: gekonfijte eendenbout, bg: патешко конфи, he: קונפי אווז }
 
   duck à l'orange:
     course: main
@@ -369,7 +369,7 @@ dishes:
     method: pan-fried
     defining: beef tenderloin 200, peppercorn sauce 80
     usual: butter 12
-    names: { en: peppercorn steak, es: solomillo a la pimienta, fr: pavé au poivre, it: filetto al pepe verde, de: pfeffersteak, sv: pepparstek, nl: pepersteak }
+    names: { en: peppercorn steak, es: solomillo a la pimienta, fr: pavé au poivre, it: filetto al pepe verde, de: pfeffersteak, sv: pepparstek, nl: pepersteak, bg: пепър стек | пипер стек, cs: pepřový steak | pfeffer steak, ru: пеппер стейк }
 
   tournedos rossini:
     course: main
@@ -538,7 +538,7 @@ dishes:
     defining: potato 160, cream 60
     usual: milk 35, garlic 2, butter 5, salt 0.5
     occasional: gruyère, egg, wheat flour
-    names: { en: dauphinoise potatoes | potato gratin | dauphinoise, de: kartoffelgratin, nl: aardappelgratin, sv: potatisgratäng, cs: gratinované brambory }
+    names: { en: dauphinoise potatoes | potato gratin | dauphinoise, de: kartoffelgratin, nl: aardappelgratin, sv: potatisgratäng, cs: gratinované brambory, bg: картофи дофиноа | картофен гратен, ru: картофельный гратен }
 
   pommes dauphine:
     course: side
@@ -546,7 +546,7 @@ dishes:
     english: potato puffs
     defining: potato 85, choux pastry 50
     usual: vegetable oil 16
-    names: { fr: pommes duchesse | pommes noisettes, de: herzoginkartoffeln }
+    names: { fr: pommes duchesse | pommes noisettes, de: herzoginkartoffeln, pl: dufinki | kulki ziemniaczane }
 
   pommes sarladaises:
     course: side
@@ -634,14 +634,14 @@ dishes:
     defining: milk 105, egg 42, sugar 36
     usual: vanilla 0.3
     occasional: condensed milk
-    names: { en: flan | caramel custard | creme caramel, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel, sv: brylépudding, ja: プリン | プリンアラモード }
+    names: { en: flan | caramel custard | creme caramel, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель, tr: krem karamel }
 
   chocolate mousse:
     course: dessert
     defining: dark chocolate 42
     usual: egg 42, cream 40, sugar 11
     occasional: hazelnut, gelatin
-    names: { es: mousse de chocolate, fr: mousse au chocolat | pot de crème, de: schokoladenmousse | schokomousse, nl: chocolademousse, ru: шоколадный мусс, bg: шоколадов мус, cs: čokoládová pěna, sv: chokladterrin | chokladterrine }
+    names: { es: mousse de chocolate, fr: mousse au chocolat | pot de crème, de: schokoladenmousse | schokomousse, nl: chocolademousse, ru: шоколадный мусс, bg: шоколадов мус, cs: čokoládová pěna, sv: chokladterrin | chokladterrine, he: מוס שוקולד, pl: mus czekoladowy, uk: шоколадний мус }
 
   île flottante:
     course: dessert

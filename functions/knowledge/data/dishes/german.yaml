@@ -163,7 +163,7 @@ dishes:
     defining: cabbage 150
     usual: ground meat 130, rice 65, onion 25, tomato sauce 85, vegetable oil 11, salt 1.5
     occasional: egg, wheat flour, sour cream, breadcrumbs
-    names: { en: stuffed cabbage | golabki | golubtsy | holubtsi, fr: chou farci, de: kohlroulade | krautwickel, sv: kåldolmar, pl: gołąbki | gołąbek, cs: plněné zelné listy, ru: голубцы, uk: голубці, bg: зелеви сарми | сарми | сарма | зелеви сармички, el: λαχανοντολμάδες, ja: ロールキャベツ, it: involtini di verza, pt: charuto de repolho | charutinho de repolho | charuto }
+    names: { en: stuffed cabbage | golabki | golubtsy | holubtsi, fr: chou farci, de: kohlroulade | krautwickel, sv: kåldolmar, pl: gołąbki | gołąbek, cs: plněné zelné listy, ru: голубцы, uk: голубці, bg: зелеви сарми | сарми | сарма | зелеви сармички, el: λαχανοντολμάδες, ja: ロールキャベツ, it: involtini di verza, pt: charuto de repolho | charutinho de repolho | charuto, he: כרוב ממולא, tr: lahana sarması }
 
   grünkohl mit pinkel:
     course: main
@@ -275,7 +275,7 @@ dishes:
     defining: potato 230
     usual: egg 28, wheat flour 20, onion 24, vegetable oil 30, salt 1
     occasional: sour cream, applesauce
-    names: { en: latkes | latke | draniki | deruny, de: kartoffelpuffer | reibekuchen | reiberdatschi | dotsch | grumbeerpannekuche | reibekartoffelkuchen, pl: placki ziemniaczane | placek ziemniaczany | kiszka ziemniaczana, cs: bramborák | bramboráčky | bramboráček | placka | placky | placička, ru: драники, uk: деруни | кремзлики, he: לביבות תפוחי אדמה, sv: potatisplättar }
+    names: { en: latkes | latke | draniki | deruny, de: kartoffelpuffer | reibekuchen | reiberdatschi | dotsch | grumbeerpannekuche | reibekartoffelkuchen, pl: placki ziemniaczane | placek ziemniaczany | kiszka ziemniaczana, cs: bramborák | bramboráčky | bramboráček | placka | placky | placička, ru: драники, uk: деруни | кремзлики, he: לביבות תפוחי אדמה, sv: potatisplättar, bg: картофени палачинки }
 
   german potato salad:
     course: side
@@ -411,7 +411,7 @@ dishes:
     defining: pork 85, gelatin 4
     usual: beef stock 105, carrot 14, vinegar 4
     occasional: egg, mustard
-    names: { en: jellied meat | piftie | kholodets, de: sulz | bratensülze | bratensulz | tellersulz, pl: galareta | zimne nóżki, cs: sulc | huspenina, ru: холодец | студень | заливное, uk: холодець, bg: пача, fr: potjevleesch | potjevlesch }
+    names: { en: jellied meat | piftie | kholodets, de: sulz | bratensülze | bratensulz | tellersulz, pl: galareta | zimne nóżki, cs: sulc | huspenina, ru: холодец | студень | заливное, uk: холодець, bg: пача, fr: potjevleesch | potjevlesch, he: רגל קרושה, el: πηχτή }
 
   kartoffelsuppe:
     course: soup
@@ -553,7 +553,7 @@ dishes:
     defining: wheat flour 26
     usual: honey 13, sugar 12, egg 6, butter 6, ginger 0.6, cinnamon 0.5
     occasional: almond, hazelnut
-    names: { en: gingerbread man | ginger biscuit | ginger cake, fr: pain d'épices, nl: ontbijtkoek, sv: pepparkaka | pepparkakor, pl: piernik, cs: perník, ru: пряник | коврижка, it: pan di zenzero, bg: меденки | меденка }
+    names: { en: gingerbread man | ginger biscuit | ginger cake, fr: pain d'épices, nl: ontbijtkoek, sv: pepparkaka | pepparkakor, pl: piernik, cs: perník, ru: пряник | коврижка, it: pan di zenzero, bg: меденки | меденка, uk: пряник }
 
   lebkuchen:
     like: gingerbread
@@ -582,7 +582,7 @@ dishes:
     defining: semolina 28, milk 210
     usual: sugar 17, butter 6
     occasional: egg
-    names: { de: grießbrei | grießpudding | grießflammerie, cs: krupicová kaše, ru: манная каша, sv: mannagrynsgröt | klappgröt }
+    names: { de: grießbrei | grießpudding | grießflammerie, cs: krupicová kaše, ru: манная каша, sv: mannagrynsgröt | klappgröt, uk: манна каша }
 
   quarkspeise:
     course: dessert
@@ -1098,7 +1098,7 @@ dishes:
     defining: pasta 220
     usual: bechamel 100, cheese 45, egg 25, vegetable 70, salt 1
     occasional: ham
-    names: { de: pastaauflauf | makkaroniauflauf | nudelgratin, pl: zapiekanka makaronowa, sv: pastagratäng, el: σουφλέ ζυμαρικών, ru: лапшевник }
+    names: { de: pastaauflauf | makkaroniauflauf | nudelgratin, pl: zapiekanka makaronowa, sv: pastagratäng, el: σουφλέ ζυμαρικών | μακαρόνια φούρνου | ογκρατέν ζυμαρικών, ru: лапшевник, tr: fırın makarna | fırında makarna }
 
   asiapfanne:
     course: main

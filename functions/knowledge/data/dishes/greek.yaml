@@ -524,7 +524,7 @@ dishes:
     defining: semolina 30, egg 32, syrup 55
     usual: wheat flour 16, butter 12, sugar 14
     occasional: almond, yogurt, coconut
-    names: { el: ραβανί | ρεβανί, bg: реване }
+    names: { el: ραβανί | ρεβανί, bg: реване, tr: revani, en: revani }
 
   kipourou:
     course: starter

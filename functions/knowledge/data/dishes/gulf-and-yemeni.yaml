@@ -21,7 +21,7 @@ dishes:
     defining: basmati rice 320
     usual: chicken 220, ghee 12, onion 28, baharat 3, zhug 16, salt 3.2
     occasional: almond, raisin, cashew, yogurt
-    names: { en: mandy | kuzhimanthi, ar: مندي | مدفون | مثلوثة, id: nasi mandhi, ms: nasi arab | nasi mandi | mandy | nasi mandy | mandi | mendi }
+    names: { en: mandy | kuzhimanthi, ar: مندي | مدفون, id: nasi mandhi, ms: nasi arab | nasi mandi | mandy | nasi mandy | mandi | mendi }
   madhbi:
     like: mandi
     method: grilled
@@ -148,3 +148,11 @@ dishes:
     usual: date 25, butter 14, sugar 8, cardamom 0.5, egg 6
     occasional: sesame, walnut
     names: { ar: كليجا }
+
+  mathloutha:
+    course: main
+    english: meat on rice, cracked wheat and thin bread
+    main: chicken
+    defining: basmati rice 160, jareesh 140, flatbread 50, chicken 180
+    usual: ghee 10, onion 30
+    names: { ar: مثلوثة }

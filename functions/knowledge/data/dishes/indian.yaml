@@ -17,7 +17,7 @@ dishes:
     main: chicken
     defining: chicken 150, makhani sauce 220
     usual: tandoori marinade 22
-    names: { en: murgh makhani | chicken makhani | makhani | makhanwala | makhni | butter masala, es: pollo a la mantequilla, fr: poulet au beurre, de: butterhuhn, ru: баттер чикен, ar: دجاج بالزبدة | بتر تشيكن, hi: बटर चिकन | मुर्ग मखनी | मखनी | बटर मसाला, zh: 黄油鸡, ja: バターチキン | バターチキンカレー, ko: 버터치킨 | 버터치킨커리 | 치킨마크니 | 치킨마카니 | 마크니, he: באטר צ'יקן }
+    names: { en: murgh makhani | chicken makhani | makhani | makhanwala | makhni | butter masala, es: pollo a la mantequilla, fr: poulet au beurre, de: butterhuhn, ru: баттер чикен, ar: دجاج بالزبدة | بتر تشيكن, hi: बटर चिकन | मुर्ग मखनी | मखनी | बटर मसाला, zh: 黄油鸡, ja: バターチキン | バターチキンカレー, ko: 버터치킨 | 버터치킨커리 | 치킨마크니 | 치킨마카니 | 마크니, he: באטר צ'יקן, cs: máslové kuře, pl: kurczak maślany, bg: бътър чикън }
   tikka masala:
     course: main
     method: stewed
@@ -576,7 +576,7 @@ dishes:
     defining: naan dough 115
     usual: ghee 5
     occasional: nigella
-    names: { en: nan | naan bread | nan bread, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان, he: נאן, hi: नान | शीरमाल, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan }
+    names: { en: nan | naan bread | nan bread, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان, he: נאן, hi: नान | शीरमाल, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan, cs: nán, pl: chlebek naan }
   garlic naan:
     like: naan
     defining: garlic 7
@@ -791,7 +791,7 @@ dishes:
     english: fried pastry with spiced lentils
     defining: samosa pastry 65, vegetable oil 15
     usual: mung bean 42, masala spices 3, tamarind chutney 16
-    names: { hi: कचौरी | कचौड़ी | राज कचौरी }
+    names: { hi: कचौरी | कचौड़ी }
   vada pav:
     course: snack
     method: deep-fried
@@ -839,7 +839,7 @@ dishes:
     defining: chickpea flour 55
     usual: water 60, yogurt 20, sugar 8, tadka 8, salt 1
     occasional: semolina, sesame
-    names: { en: khaman | khandvi, hi: ढोकला | खमन | खांडवी }
+    names: { en: khaman | khandvi, hi: ढोकला | खमन | खांडवी | खमण }
   kanda poha:
     course: snack
     method: stir-fried
@@ -1247,3 +1247,10 @@ dishes:
     defining: dried apricot 70
     usual: sugar 22, water 50, cream 25, almond 6
     names: { en: qubani ka meetha | khubani ka mitha }
+
+  raj kachori:
+    course: snack
+    english: crisp shell filled with yogurt and chutneys
+    like: kachori
+    defining: yogurt 90
+    names: { hi: राज कचौरी }

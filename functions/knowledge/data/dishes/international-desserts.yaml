@@ -23,7 +23,7 @@ dishes:
     defining: sweet pastry 60
     usual: pastry cream 50, sugar 10
     occasional: almond, hazelnut
-    names: { en: tartlet, es: tartaleta, fr: tarte | tartelette, it: crostatina, de: törtchen | tarte, pt: torta | tarte, nl: vlaai | taartje, sv: tartelett | tarte, pl: tarta, cs: tartaletka | košíček, ru: тарт | тарталетка | корзиночка, uk: тарт | кошик з кремом, bg: тарта, el: τάρτα, tr: tart | tartolet, ar: تارت, he: טארט, hi: टार्ट, th: ทาร์ต, vi: bánh tart, id: kue tar, ms: tat, zh: 挞, ja: タルト, ko: 타르트 }
+    names: { en: tartlet, es: tartaleta, fr: tarte | tartelette, it: crostatina, de: törtchen | tarte, pt: torta | tarte, nl: vlaai | taartje, sv: tartelett | tarte, pl: tarta, cs: tartaletka | košíček, ru: тарт | тарталетка | корзиночка, uk: тарт | кошик з кремом, bg: тарта, el: τάρτα, tr: tart | tartolet, ar: تارت, he: טארט | קראק פאי, hi: टार्ट, th: ทาร์ต, vi: bánh tart, id: kue tar, ms: tat, zh: 挞, ja: タルト, ko: 타르트 }
 
   cookie:
     course: dessert
@@ -32,7 +32,7 @@ dishes:
     generic: true
     defining: cookie dough 58
     occasional: chocolate chips, walnut, peanut, almond
-    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta, fr: biscuit | sablé | cookie, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko, cs: sušenka | cukroví, ru: печенье, uk: печиво, bg: бисквита | курабийка, el: μπισκότο, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
+    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta, fr: biscuit | sablé | cookie, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
 
   pudding:
     course: dessert
@@ -89,7 +89,7 @@ dishes:
     defining: dark chocolate 55, egg 45
     usual: butter 40, sugar 38, wheat flour 24, ice cream 70
     occasional: almond, hazelnut
-    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant | mi-cuit au caramel, it: tortino al cioccolato | cuore caldo, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา, pl: fondant czekoladowy | fondant }
+    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant | mi-cuit au caramel, it: tortino al cioccolato | cuore caldo, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา, pl: fondant czekoladowy | fondant, uk: фондан }
 
   brownie:
     course: dessert
@@ -153,7 +153,7 @@ dishes:
     defining: rice 80, milk 130
     usual: sugar 22, cream 15, cinnamon 0.5
     occasional: egg yolk, raisin, almond
-    names: { es: arroz con leche, fr: riz au lait | teurgoule, it: budino di riso, de: milchreis, pt: arroz doce, nl: rijstpap | rijstebrij, sv: risgrynsgröt | ris à la malta, pl: ryż na mleku, cs: mléčná rýže, ru: рисовая каша, bg: мляко с ориз | сутляш, el: ρυζόγαλο }
+    names: { es: arroz con leche, fr: riz au lait | teurgoule, it: budino di riso, de: milchreis, pt: arroz doce, nl: rijstpap | rijstebrij, sv: risgrynsgröt | ris à la malta, pl: ryż na mleku, cs: mléčná rýže, ru: рисовая каша, bg: мляко с ориз | сутляш, el: ρυζόγαλο, uk: рисовий пудинг }
 
   fruit tart:
     like: tart
@@ -306,4 +306,4 @@ dishes:
     defining: puff pastry 38, whipped cream 38
     usual: sugar 6
     occasional: meringue
-    names: { de: schaumrolle, pl: rurka z kremem, ru: трубочка с кремом | трубочка | трубочки, uk: трубочка | трубочки, it: cannoncini | cannoncino }
+    names: { de: schaumrolle, pl: rurka z kremem, ru: трубочка с кремом | трубочка | трубочки, uk: трубочка | трубочки, it: cannoncini | cannoncino, bg: фунийки с крем | фунийка с крем }

@@ -64,7 +64,7 @@ dishes:
     course: drink
     defining: espresso 60
     usual: water 220
-    names: { en: long black | caffe americano, es: café americano, fr: café allongé, de: verlängerter, ru: американо, uk: американо, bg: американо | дълго кафе, el: αμερικάνο, ar: أمريكانو, he: אמריקנו, hi: अमेरिकानो, th: อเมริกาโน่, zh: 美式咖啡, ja: アメリカーノ, ko: 아메리카노 | 샤케라또 | 샤케라토 | 아샷추 }
+    names: { en: long black | caffe americano, es: café americano, fr: café allongé, de: verlängerter, ru: американо | лонг блэк, uk: американо, bg: американо | дълго кафе, el: αμερικάνο, ar: أمريكانو, he: אמריקנו, hi: अमेरिकानो, th: อเมริกาโน่, zh: 美式咖啡, ja: アメリカーノ, ko: 아메리카노 | 샤케라또 | 샤케라토 | 아샷추 }
 
   mocha:
     course: drink
@@ -79,19 +79,19 @@ dishes:
     defining: coffee 260
     usual: ice 100, syrup 12
     occasional: milk
-    names: { en: cold brew | nitro cold brew, es: café con hielo | café helado, fr: café glacé, it: caffè freddo | shakerato, pt: café gelado, nl: ijskoffie, sv: iskaffe, cs: ledová káva, ru: айс кофе | колд брю, el: φρέντο εσπρέσο | φραπέ | φρέντο, zh: 冰咖啡 | 冷萃, ja: アイスコーヒー, ko: 콜드브루 | 아이스커피, tr: soğuk kahve, ar: آيس كوفي, he: קפה קר, th: โคลด์บรูว์ }
+    names: { en: cold brew | nitro cold brew, es: café con hielo | café helado, fr: café glacé, it: caffè freddo | shakerato, pt: café gelado, nl: ijskoffie, sv: iskaffe, cs: ledová káva, ru: айс кофе | колд брю, el: φρέντο εσπρέσο | φραπέ | φρέντο, zh: 冰咖啡 | 冷萃, ja: アイスコーヒー, ko: 콜드브루 | 아이스커피, tr: soğuk kahve, ar: آيس كوفي, he: קפה קר, th: โคลด์บรูว์, bg: айс кафе | студено кафе, uk: холодна кава }
 
   frappe:
     course: drink
     main: milk
     usual: milk 170, ice 150, coffee 60, syrup 55, whipped cream 30
     occasional: soy lecithin
-    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino, it: crema di caffè | crema caffè | crema al caffè }
+    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب | فرابوتشينو, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino, it: crema di caffè | crema caffè | crema al caffè, el: φραπές, uk: фрапе }
 
   viennese coffee:
     course: drink
     defining: coffee 130, whipped cream 35
-    names: { en: espresso con panna | con panna, fr: café viennois, de: einspänner, cs: vídeňská káva, ru: кофе по-венски, ja: ウインナーコーヒー, ko: 아인슈페너 | 비엔나커피 }
+    names: { en: espresso con panna | con panna, fr: café viennois, de: einspänner, cs: vídeňská káva, ru: кофе по-венски, ja: ウインナーコーヒー, ko: 아인슈페너 | 비엔나커피, bg: виенско кафе, pl: kawa po wiedeńsku, uk: кава по-віденськи }
 
   irish coffee:
     course: drink
@@ -110,7 +110,7 @@ dishes:
   chocolate milk:
     course: drink
     defining: milk 235, chocolate syrup 22
-    names: { de: schokomilch, pt: achocolatado | toddynho | toddy | nescau, nl: chocomel | chocolademelk, he: שוקו, es: cola cao | colacao | cacaolat | nesquik }
+    names: { de: schokomilch, pt: achocolatado | toddynho | toddy | nescau, nl: chocomel | chocolademelk, he: שוקו, es: cola cao | colacao | cacaolat | nesquik, bg: мляко с какао, el: σοκολατούχο, tr: çikolatalı süt }
 
   chai latte:
     course: drink
@@ -132,7 +132,7 @@ dishes:
     course: drink
     defining: tea 330
     usual: sugar 20, lemon 10
-    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай, bg: студен чай, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว | ชาดำเย็น | เนสที, zh: 冰红茶 }
+    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай | липтон | нести, bg: студен чай | нести | фюз тий, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר | פיוז טי | נסטי, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว | ชาดำเย็น | เนสที, zh: 冰红茶 }
 
   lemonade:
     course: drink
@@ -144,7 +144,7 @@ dishes:
     course: drink
     generic: true
     usual: ice 280, syrup 80, juice 60
-    names: { en: slushie | slushy | frozen lemonade | cooler | icee | slushee | slurpee | granita drink, es: granizado | raspado, fr: granité, pt: raspadinha, cs: ledová tříšť, el: γρανίτα, zh: 冰沙 | 沙冰, ko: 슬러시, vi: chanh tuyết, th: ปั่น | น้ำปั่น | เกล็ดหิมะ | สเลอปี้, ja: フローズン }
+    names: { en: slushie | slushy | frozen lemonade | cooler | icee | slushee | slurpee | granita drink, es: granizado | raspado, fr: granité, pt: raspadinha, cs: ledová tříšť, el: γρανίτα, zh: 冰沙 | 沙冰, ko: 슬러시, vi: chanh tuyết, th: ปั่น | น้ำปั่น | เกล็ดหิมะ | สเลอปี้, ja: フローズン, ar: سلاش, he: ברד, pl: granita, ru: слаш }
 
   fruit punch:
     course: drink
@@ -369,7 +369,7 @@ dishes:
     defining: red wine 200
     usual: sugar 18, orange 20, cinnamon 0.5, clove 0.1
     occasional: almond
-    names: { es: vino caliente, fr: vin chaud, it: vin brulé, de: glühwein, pt: vinho quente | quentão, sv: glögg, pl: grzane wino | grzaniec, cs: svařák | svařené víno, ru: глинтвейн, uk: глінтвейн, bg: греяно вино, ja: ホットワイン, ko: 뱅쇼 }
+    names: { es: vino caliente, fr: vin chaud, it: vin brulé, de: glühwein, pt: vinho quente | quentão, sv: glögg, pl: grzane wino | grzaniec, cs: svařák | svařené víno, ru: глинтвейн, uk: глінтвейн, bg: греяно вино, ja: ホットワイン, ko: 뱅쇼, tr: sıcak şarap, el: οινόμελο, he: יין חם }
 
   shandy:
     course: drink

@@ -5,7 +5,7 @@ dishes:
     generic: true
     usual: mixed greens 100, tomato 50, cucumber 40, onion 12, carrot 15, salad dressing 35, salt 0.5
     occasional: cheese, crouton, walnut
-    names: { es: ensalada, fr: salade, it: insalata | insalatona, de: salat | salatteller, pt: salada, nl: salade, sv: sallad, pl: sałatka, cs: salát | salátek | šalát, ru: салат, uk: салат, bg: салата, el: σαλάτα, tr: salata | salatası, ar: سلطة, he: סלט, hi: सलाद, th: สลัด, vi: xa lát | salad | sa lát | xà lách trộn | rau trộn | salat | sa lat, id: salad, ms: salad, zh: 沙拉 | 色拉 | 沙律, ja: サラダ }
+    names: { es: ensalada, fr: salade, it: insalata | insalatona, de: salat | salatteller, pt: salada, nl: salade, sv: sallad, pl: sałatka, cs: salát | salátek | šalát, ru: салат, uk: салат, bg: салата, el: σαλάτα, tr: salata | salatası, ar: سلطة | سالاد, he: סלט, hi: सलाद, th: สลัด, vi: xa lát | salad | sa lát | xà lách trộn | rau trộn | salat | sa lat, id: salad, ms: salad, zh: 沙拉 | 色拉 | 沙律, ja: サラダ }
 
   soup:
     course: soup
@@ -71,7 +71,7 @@ dishes:
     defining: flour tortilla 95
     usual: lettuce 30, tomato 30, mayonnaise 22, salt 0.8
     occasional: cheese, yogurt
-    names: { en: roll up | pinwheel, es: wrap | enrollado | rollo, fr: wrap, it: rotolo, de: wrap, pt: wrap, nl: wrap, sv: rulle, pl: wrap, cs: wrap, ru: врап, uk: врап, bg: врап, el: αραβική πίτα, tr: wrap, ar: راب | لفة | رول | صاروخ, he: ראפ, hi: रैप, th: แรป, vi: bánh wrap, id: wrap, ms: wrap, zh: 卷饼, ja: ラップサンド, ko: 랩 }
+    names: { en: roll up | pinwheel, es: wrap | enrollado | rollo, fr: wrap, it: rotolo, de: wrap, pt: wrap, nl: wrap, sv: rulle, pl: wrap | twister | qurrito, cs: wrap | twister | qurrito | kurito, ru: врап | твистер, uk: врап | твістер, bg: врап | туистър, el: αραβική πίτα, tr: wrap, ar: راب | لفة | رول | صاروخ | صاج دجاج | ساندويش صاج, he: ראפ, hi: रैप, th: แรป, vi: bánh wrap, id: wrap, ms: wrap, zh: 卷饼, ja: ラップサンド, ko: 랩 }
 
   burger:
     course: main
@@ -91,7 +91,7 @@ dishes:
     defining: pizza dough 230
     usual: mozzarella 110, tomato sauce 90, olive oil 6
     occasional: parmesan
-    names: { en: pizzetta | flatbread pizza | apizza | za | thin crust | hand tossed crust | hand tossed pizza | thin crust pizza | thick crust | original crust, es: pizza, fr: pizza, it: pizza | pizze | pinsa, de: pizza | pizzen, pt: pizza | brotinho | pizza broto, nl: pizza, sv: pizza, pl: pizza, cs: pizza, ru: пицца, uk: піца, bg: пица, el: πίτσα, tr: pizza, ar: بيتزا, he: פיצה, hi: पिज़्ज़ा | पिज्जा | पिजा, th: พิซซ่า | พิชซ่า, vi: bánh pizza, id: piza, ms: piza, zh: 披萨 | 比萨 | 批萨 | 匹萨 | 比萨饼, ja: ピザ | ピッツァ, ko: 피자 }
+    names: { en: pizzetta | flatbread pizza | apizza | za | thin crust | hand tossed crust | hand tossed pizza | thin crust pizza | thick crust | original crust, es: pizza, fr: pizza, it: pizza | pizze | pinsa, de: pizza | pizzen, pt: pizza | brotinho | pizza broto, nl: pizza, sv: pizza, pl: pizza | pizzerinka, cs: pizza, ru: пицца, uk: піца, bg: пица, el: πίτσα, tr: pizza, ar: بيتزا, he: פיצה, hi: पिज़्ज़ा | पिज्जा | पिजा, th: พิซซ่า | พิชซ่า, vi: bánh pizza, id: piza, ms: piza, zh: 披萨 | 比萨 | 批萨 | 匹萨 | 比萨饼, ja: ピザ | ピッツァ, ko: 피자 }
 
   bowl:
     course: main
@@ -125,7 +125,7 @@ dishes:
     generic: true
     usual: sirloin 230, butter 12, vegetable oil 8, black pepper 1
     occasional: soybean oil
-    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard, nl: biefstuk, pl: stek | befsztyk, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα, tr: biftek, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: bistik | steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
+    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: bistik | steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
 
   omelette:
     course: main
@@ -178,7 +178,7 @@ dishes:
     generic: true
     usual: potato 170, vegetable 90, bechamel 110, cheese 40, onion 25
     occasional: egg, breadcrumbs
-    names: { en: bake | hotdish | cassolette | timbale, es: cazuela, fr: cassolette | cocotte, it: timballo, pt: caçarola, nl: ovenschotel, sv: låda, pl: zapiekanka z pieca, cs: nákyp, ru: запеканка, uk: запіканка, el: γάστρα, tr: fırın yemeği, ar: صينية, he: פשטידה, hi: कैसरोल, th: แคสเซอโรล, vi: món đút lò, id: kaserol, ms: kaserol, zh: 焗烤, ja: キャセロール, ko: 캐서롤 }
+    names: { en: bake | hotdish | cassolette | timbale, es: cazuela, fr: cassolette | cocotte, it: timballo, pt: caçarola, nl: ovenschotel, sv: låda, pl: zapiekanka z pieca, cs: nákyp, ru: запеканка, uk: запіканка, el: γάστρα, tr: fırın yemeği, ar: صينية, hi: कैसरोल, th: แคสเซอโรล, vi: món đút lò, id: kaserol, ms: kaserol, zh: 焗烤, ja: キャセロール, ko: 캐서롤 }
 
   gratin:
     course: main
@@ -239,7 +239,7 @@ dishes:
     defining: wheat flour 65
     usual: water 40, ground pork 75, cabbage 25, onion 10, vegetable oil 6, salt 1.5
     occasional: egg, soy sauce, sesame oil, shrimp, milk
-    names: { es: dumpling, it: fagottino, de: tascherl | nudeltaschen | nudeltasche, pt: dumpling, nl: deegkussentje, sv: degknyte, pl: pierożki, cs: taštičky | knedlíčky | plněné knedlíčky | čínské knedlíčky, ru: дамплинги, uk: дамплінги, bg: дъмплинги, el: ντάμπλινγκ, ar: دامبلينغ, he: כיסונים | קרפלך, hi: डम्पलिंग, th: ดัมปลิง, vi: bánh xếp, ja: ダンプリング, ko: 덤플링, ms: dumpling }
+    names: { es: dumpling, it: fagottino, de: tascherl | nudeltaschen | nudeltasche, pt: dumpling, nl: deegkussentje, sv: degknyte, pl: pierożki, cs: taštičky | knedlíčky | plněné knedlíčky | čínské knedlíčky, ru: дамплинги, uk: дамплінги, bg: дъмплинги, el: ντάμπλινγκ, ar: دامبلينغ, he: כיסונים | קרפלך | דאמפלינג | דאמפלינגס, hi: डम्पलिंग, th: ดัมปลิง, vi: bánh xếp, ja: ダンプリング, ko: 덤플링, ms: dumpling }
 
   porridge:
     course: main
@@ -299,7 +299,7 @@ dishes:
     generic: true
     usual: pork liver 45, pork 25, butter 18, onion 8, egg 6, brandy 3, bread 45
     occasional: pistachio, cream
-    names: { en: pate | liver pate | torchon | pâté de campagne | country pate | liver mousse | cretons, es: paté, fr: pâté, it: patè, de: leberpastete, pt: patê, nl: paté, sv: pastej | leverpastej, pl: pasztet, cs: paštika, ru: паштет, uk: паштет, bg: пастет, el: πατέ, ja: パテ }
+    names: { en: pate | liver pate | torchon | pâté de campagne | country pate | liver mousse | cretons, es: paté, fr: pâté, it: patè, de: leberpastete, pt: patê, nl: paté, sv: pastej | leverpastej, pl: pasztet, cs: paštika, ru: паштет, uk: паштет, bg: пастет, el: πατέ, ja: パテ, he: פטה כבד, ar: باتيه كبدة }
 
   puree:
     course: side
@@ -355,7 +355,7 @@ dishes:
     defining: potato 190
     usual: vegetable oil 19, paprika 1
     occasional: wheat flour
-    names: { en: wedges | jojos, es: patatas gajo | papas gajo | patatas de luxe | patatas deluxe, de: kartoffelecken | kartoffelspalten | country potatoes | westernkartoffeln, pt: batata rústica, nl: aardappelpartjes, sv: klyftpotatis, pl: łódeczki ziemniaczane, cs: americké brambory | usa brambory, ru: картофель по-деревенски | картофельные дольки | айдахо | картофель айдахо, uk: картопля по-селянськи, bg: картофи уеджис | уеджис | уеджес | селски картофи, zh: 薯角, ko: 웨지감자 | 웨지, ms: wedges, tr: elma dilim patates | elma dilimi patates, ar: ودجز | ويدجز, he: פוטטוס | פוטטוז, hi: वेजेस }
+    names: { en: wedges | jojos, es: patatas gajo | papas gajo | patatas de luxe | patatas deluxe, de: kartoffelecken | kartoffelspalten | country potatoes | westernkartoffeln, pt: batata rústica, nl: aardappelpartjes, sv: klyftpotatis, pl: łódeczki ziemniaczane, cs: americké brambory | usa brambory, ru: картофель по-деревенски | картофельные дольки | айдахо | картофель айдахо, uk: картопля по-селянськи, bg: картофи уеджис | уеджис | уеджес | селски картофи, zh: 薯角, ko: 웨지감자 | 웨지, ms: wedges, tr: elma dilim patates | elma dilimi patates, ar: ودجز | ويدجز | ودجيز, he: פוטטוס | פוטטוז, hi: वेजेस, el: κυδωνάτες }
 
   mashed potatoes:
     course: side
@@ -386,7 +386,7 @@ dishes:
     defining: potato 150
     usual: mayonnaise 35, egg 18, onion 10, pickle 10, celery 8, mustard 4
     occasional: sour cream
-    names: { es: ensalada de patata | ensalada de papa, fr: salade de pommes de terre, it: insalata di patate, pt: salada de batata | salada de maionese, nl: aardappelsalade, sv: potatissallad, pl: sałatka ziemniaczana, cs: bramborový salát, ru: картофельный салат, zh: 土豆沙拉, ja: ポテトサラダ | ポテサラ, ko: 감자샐러드, tr: patates salatası, ar: سلطة بطاطا | سلطة بطاطس, he: סלט תפוחי אדמה, th: สลัดมันฝรั่ง }
+    names: { es: ensalada de patata | ensalada de papa, fr: salade de pommes de terre, it: insalata di patate, pt: salada de batata | salada de maionese, nl: aardappelsalade, sv: potatissallad, pl: sałatka ziemniaczana, cs: bramborový salát, ru: картофельный салат, zh: 土豆沙拉, ja: ポテトサラダ | ポテサラ, ko: 감자샐러드, tr: patates salatası, ar: سلطة بطاطا | سلطة بطاطس, he: סלט תפוחי אדמה, th: สลัดมันฝรั่ง, uk: картопляний салат, el: πατατοσαλάτα }
 
   coleslaw:
     course: side
@@ -394,7 +394,7 @@ dishes:
     defining: cabbage 85
     usual: mayonnaise 19, carrot 15, vinegar 4, sugar 5, salt 0.5
     occasional: buttermilk
-    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col, fr: salade de chou, nl: koolsla, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو, he: קולסלו | קולסלאו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉, ms: coselaw | koleslo | colslaw | coleslow }
+    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col, fr: salade de chou, nl: koolsla, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو, he: קולסלו | קולסלאו | קולסלואו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉, ms: coselaw | koleslo | colslaw | coleslow }
 
   side salad:
     course: side
@@ -424,7 +424,7 @@ dishes:
     defining: chicken 290
     usual: vegetable oil 10, garlic 3, paprika 1, salt 2
     occasional: butter
-    names: { en: rotisserie chicken | half chicken | roasted chicken, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto | pollo alla diavola | galletto alla diavola, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà rô ti | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 | 전기구이 | 전기구이통닭 | 장작구이통닭 | 누룽지통닭 }
+    names: { en: rotisserie chicken | half chicken | roasted chicken, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto | pollo alla diavola | galletto alla diavola, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà rô ti | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 | 전기구이 | 전기구이통닭 | 장작구이통닭 | 누룽지통닭, el: κοτόπουλο σούβλας, tr: piliç çevirme, uk: курка гриль }
 
   grilled fish:
     course: main

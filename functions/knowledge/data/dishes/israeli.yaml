@@ -8,7 +8,7 @@ dishes:
     defining: egg 110, tomato 200
     usual: bell pepper 55, onion 35, olive oil 16, garlic 5, paprika 2, salt 2, bread 60
     occasional: feta, tahini
-    names: { en: shakshouka | chakchouka, fr: chakchouka, de: schakschuka, pl: szakszuka, ru: шакшука, uk: шакшука, ar: شكشوكة, he: שקשוקה, zh: 北非蛋, ja: シャクシュカ, ko: 샥슈카 | 에그인헬, cs: šakšuka }
+    names: { en: shakshouka | chakchouka, fr: chakchouka, de: schakschuka, pl: szakszuka, ru: шакшука, uk: шакшука, ar: شكشوكة, he: שקשוקה, zh: 北非蛋, ja: シャクシュカ, ko: 샥슈카 | 에그인헬, cs: šakšuka, bg: шакшука, el: σακσούκα }
   sabich:
     course: main
     english: pita with fried eggplant and egg
@@ -133,3 +133,25 @@ dishes:
     usual: whipped cream 40, sugar 15, egg yolk 5
     occasional: almond
     names: { he: עוגת גבינה פירורים | גבינה פירורים }
+
+  hamshuka:
+    course: main
+    english: hummus topped with shakshuka
+    defining: hummus 180, shakshuka 170
+    usual: pita 80
+    names: { he: חומשוקה | חמשוקה }
+
+  pashtida:
+    course: main
+    english: crustless savoury pie
+    method: baked
+    defining: egg 70, vegetable 140
+    usual: cheese 45, wheat flour 20, cream 30, onion 25
+    occasional: sesame
+    names: { he: פשטידה }
+
+  krembo:
+    course: dessert
+    english: chocolate-coated meringue on a biscuit
+    defining: meringue 25, cookie dough 10, chocolate 10
+    names: { he: קרמבו }

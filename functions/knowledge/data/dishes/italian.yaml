@@ -333,7 +333,7 @@ dishes:
     english: pasta with tomato sauce
     defining: spaghetti 240, tomato sauce 170
     usual: olive oil 10, basil 3, parmesan 10, salt 1
-    names: { en: pasta pomodoro | spaghetti pomodoro | spaghetti marinara | spaghetti napoli | pasta napoli, it: spaghetti al pomodoro, el: ναπολιτέν, ja: ポモドーロ, ko: 뽀모도로 }
+    names: { en: pasta pomodoro | spaghetti pomodoro | spaghetti marinara | spaghetti napoli | pasta napoli, it: spaghetti al pomodoro, el: ναπολιτέν, ja: ポモドーロ, ko: 뽀모도로, cs: milánské špagety | špagety po milánsku }
 
   penne arrabbiata:
     course: main
@@ -751,21 +751,21 @@ dishes:
     defining: mozzarella 75, gorgonzola 38
     usual: fontina 30, parmesan 18, tomato sauce 0
     occasional: walnut
-    names: { en: four cheese pizza, es: cuatro quesos | 4 quesos, fr: quatre fromages | 4 fromages, it: quattro formaggi | 4 formaggi, de: vier käse, pt: quatro queijos | 4 queijos, nl: vier kazen, pl: cztery sery, cs: čtyři sýry, ru: четыре сыра | 4 сыра | кватро формаджи, uk: чотири сири | кватро формаджі, bg: четири сирена | куатро формаджи, ar: أربع أجبان | بيتزا أربع أجبان, zh: 四种芝士披萨, ja: クアトロフォルマッジ, ko: 콰트로포르마지 | 콰트로포르마지오 | 콰트로치즈피자, tr: dört peynirli pizza }
+    names: { en: four cheese pizza, es: cuatro quesos | 4 quesos, fr: quatre fromages | 4 fromages, it: quattro formaggi | 4 formaggi, de: vier käse, pt: quatro queijos | 4 queijos, nl: vier kazen, pl: cztery sery, cs: čtyři sýry, ru: четыре сыра | 4 сыра | кватро формаджи, uk: чотири сири | кватро формаджі, bg: четири сирена | куатро формаджи | кватро формаджи, ar: أربع أجبان | بيتزا أربع أجبان, zh: 四种芝士披萨, ja: クアトロフォルマッジ, ko: 콰트로포르마지 | 콰트로포르마지오 | 콰트로치즈피자, tr: dört peynirli pizza, he: קוואטרו פורמאג'י }
 
   pizza quattro stagioni:
     like: pizza
     english: four seasons pizza
     usual: ham 42, mushroom 40, artichoke 38, olive 18
     occasional: mussel, anchovy
-    names: { es: cuatro estaciones, fr: quatre saisons, it: quattro stagioni | 4 stagioni, ru: четыре сезона, ar: بيتزا الفصول الأربعة | الفصول الأربعة | فور سيزون }
+    names: { es: cuatro estaciones, fr: quatre saisons, it: quattro stagioni | 4 stagioni, ru: четыре сезона, ar: بيتزا الفصول الأربعة | الفصول الأربعة | فور سيزون, bg: куатро стаджони | куатро стаджоне | четири сезона, cs: čtyři roční období, pl: cztery pory roku, uk: чотири сезони, tr: dört mevsim, el: τέσσερις εποχές }
 
   pizza capricciosa:
     like: pizza
     defining: ham 48, mushroom 42
     usual: artichoke 32, olive 16
     occasional: egg, anchovy
-    names: { es: caprichosa, it: capricciosa, ru: капричоза, bg: капричоза }
+    names: { es: caprichosa, it: capricciosa, ru: капричоза, bg: капричоза, uk: капричоза | капрічоза, pl: capriciosa | kapriczioza }
 
   pizza prosciutto e funghi:
     like: pizza
@@ -1167,7 +1167,7 @@ dishes:
     defining: dark chocolate 24, cookie dough 26
     usual: butter 16, sugar 9, egg 7
     occasional: hazelnut, walnut, rum
-    names: { it: salame di cioccolato, pt: salame de chocolate, ru: шоколадная колбаса, bg: сладък салам, el: μωσαϊκό | κορμός, tr: mozaik pasta }
+    names: { it: salame di cioccolato, pt: salame de chocolate, ru: шоколадная колбаса, bg: сладък салам, el: μωσαϊκό | κορμός, tr: mozaik pasta, he: כדורי שוקולד | כדור שוקולד | נקניק שוקולד, pl: blok czekoladowy | bajaderka }
 
   sbrisolona:
     course: dessert

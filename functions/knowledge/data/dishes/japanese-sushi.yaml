@@ -91,7 +91,7 @@ dishes:
     defining: sushi rice 240, tuna 45
     usual: salmon 45, shrimp 18, salmon roe 10, tamagoyaki 25, squid 16, soy sauce 10, nori 1
     occasional: sesame, eel, scallop
-    names: { en: chirashi don | chirashizushi | kaisendon | kaisen don, ja: ちらし | ちらし寿司 | 海鮮丼 | ばらちらし, ko: 카이센동 | 지라시, pt: tirashi }
+    names: { en: chirashi don | chirashizushi | kaisendon | kaisen don, ja: ちらし | ちらし寿司 | 海鮮丼 | ばらちらし, ko: 카이센동 | 지라시, pt: tirashi, he: צ'יראשי }
   tekkadon:
     course: main
     english: raw tuna rice bowl
@@ -156,7 +156,7 @@ dishes:
     defining: sushi rice 135, nori 2, salmon 55, cream cheese 35
     usual: cucumber 18, sesame 2, soy sauce 6
     occasional: avocado
-    names: { en: philly roll | alaska maki, ru: ролл филадельфия, uk: рол філадельфія }
+    names: { en: philly roll | alaska maki, ru: ролл филадельфия | филадельфия лайт | филадельфия классик | филадельфия люкс | филадельфия классическая, uk: рол філадельфія | філадельфія лайт | філадельфія класік | філадельфія класична }
   dragon roll:
     course: main
     pieces: 8

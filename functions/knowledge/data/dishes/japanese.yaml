@@ -662,7 +662,7 @@ dishes:
     course: side
     defining: wakame 85
     usual: sesame oil 5, sesame 2, soy sauce 6, rice vinegar 6, sugar 6
-    names: { en: wakame salad | goma wakame | chuka wakame | chuka salad | hiyashi wakame, es: ensalada de algas | ensalada wakame, fr: salade d'algues | salade wakame, it: insalata di alghe, de: algensalat | seetangsalat | wakamesalat, nl: zeewiersalade | chucka | chuka, ru: салат чука | чука, zh: 海藻沙拉 | 中华海草, ja: 海藻サラダ | わかめサラダ, he: סלט אצות, th: ยำสาหร่าย, vi: salad rong biển, cs: salát z mořských řas | salát wakame, pt: salada de algas }
+    names: { en: wakame salad | goma wakame | chuka wakame | chuka salad | hiyashi wakame, es: ensalada de algas | ensalada wakame, fr: salade d'algues | salade wakame, it: insalata di alghe, de: algensalat | seetangsalat | wakamesalat, nl: zeewiersalade | chucka | chuka, ru: салат чука | чука, zh: 海藻沙拉 | 中华海草, ja: 海藻サラダ | わかめサラダ, he: סלט אצות, th: ยำสาหร่าย, vi: salad rong biển, cs: salát z mořských řas | salát wakame, pt: salada de algas, uk: чука | хіяші, pl: goma wakame, bg: салата уакаме }
   tsukemono:
     course: side
     english: Japanese pickles
@@ -726,7 +726,7 @@ dishes:
     defining: miso 15
     usual: dashi 190, tofu 25, wakame 6, scallion 3
     occasional: clam
-    names: { en: misoshiru, es: sopa de miso | sopa miso, fr: soupe miso, it: zuppa di miso, de: misosuppe, pt: missoshiru | missoshiro | misoshiru, nl: misosoep, sv: misosoppa, pl: zupa miso, cs: miso polévka, ru: мисо суп, uk: місо суп, he: מרק מיסו, th: ซุปมิโซะ, zh: 味噌汤 | 味增汤, ja: 味噌汁 | みそ汁 | お味噌汁 | 赤だし | 赤出汁 | 粕汁 | みそしる, ko: 미소된장국 | 미소국 | 미소장국 | 미소시루 | 미소시루국, vi: súp miso | canh miso, bg: мисо супа }
+    names: { en: misoshiru, es: sopa de miso | sopa miso, fr: soupe miso, it: zuppa di miso, de: misosuppe, pt: missoshiru | missoshiro | misoshiru, nl: misosoep, sv: misosoppa, pl: zupa miso, cs: miso polévka, ru: мисо суп, uk: місо суп, he: מרק מיסו, th: ซุปมิโซะ, zh: 味噌汤 | 味增汤, ja: 味噌汁 | みそ汁 | お味噌汁 | 赤だし | 赤出汁 | 粕汁 | みそしる, ko: 미소된장국 | 미소국 | 미소장국 | 미소시루 | 미소시루국, vi: súp miso | canh miso, bg: мисо супа, el: σούπα μίσο, tr: miso çorbası, ar: شوربة ميسو }
   tonjiru:
     like: miso soup
     english: pork and vegetable miso soup

@@ -7,7 +7,7 @@ dishes:
     defining: chickpea 115, tahini 26
     usual: lemon juice 13, olive oil 12, garlic 2, salt 1.3
     occasional: pine nut
-    names: { en: houmous | hommus | hummous | humous | hoummus | homous | hommos | homos, es: hummus, fr: houmous | hoummous, it: hummus, de: hummus, pt: homus | húmus | pasta de grão de bico, nl: hummus, sv: hummus | kikärtsröra, pl: hummus, cs: hummus, ru: хумус, uk: хумус, bg: хумус, el: χούμους, tr: humus, ar: حمص بالطحينة | حمص, he: חומוס, hi: हम्मस, th: ฮัมมูส, zh: 鹰嘴豆泥, ja: フムス, ko: 후무스 }
+    names: { en: houmous | hommus | hummous | humous | hoummus | homous | hommos | homos, es: hummus, fr: houmous | hoummous, it: hummus, de: hummus, pt: homus | húmus | pasta de grão de bico, nl: hummus, sv: hummus | kikärtsröra, pl: hummus, cs: hummus, ru: хумус, uk: хумус, bg: хумус, el: χούμους, tr: humus, ar: حمص بالطحينة | حمص, he: חומוס | חומוס משולשת | משולשת, hi: हम्मस, th: ฮัมมูส, zh: 鹰嘴豆泥, ja: フムス, ko: 후무스 }
   hummus with meat:
     like: hummus
     main: lamb
@@ -28,7 +28,7 @@ dishes:
     defining: eggplant 150
     usual: tahini 20, lemon juice 10, olive oil 10, garlic 2, salt 1.3
     occasional: yogurt, walnut, mayonnaise
-    names: { en: baba ganoush | baba ghanouj | babaganoush | baba ganouj, ru: бабагануш, tr: babagannuş | abagannuş | patlıcan salatası, ar: بابا غنوج, he: באבא גנוש | חציל בטחינה | בבא גנוש, ja: ババガヌーシュ, sv: aubergineröra, pt: babaganuche | babaganush | babaganoush | baba ganuche | pasta de berinjela }
+    names: { en: baba ganoush | baba ghanouj | babaganoush | baba ganouj, ru: бабагануш, tr: babagannuş | abagannuş | patlıcan salatası, ar: بابا غنوج, he: באבא גנוש | חציל בטחינה | בבא גנוש, ja: ババガヌーシュ, sv: aubergineröra, pt: babaganuche | babaganush | babaganoush | baba ganuche | pasta de berinjela, bg: баба гануш, uk: бабагануш }
   moutabal:
     like: baba ghanoush
     english: eggplant and tahini dip
@@ -55,7 +55,7 @@ dishes:
     method: raw
     defining: parsley 60, bulgur 35
     usual: tomato 65, onion 14, mint 6, lemon juice 18, olive oil 17, salt 1.2
-    names: { en: tabouleh | tabouli | tabbouli | taboule, es: tabulé, fr: taboulé, it: tabulè, de: taboulé, pt: tabule, ru: табуле, el: ταμπουλέ, ar: تبولة, he: טבולה | טאבולה, ja: タブーリ }
+    names: { en: tabouleh | tabouli | tabbouli | taboule, es: tabulé, fr: taboulé, it: tabulè, de: taboulé, pt: tabule, ru: табуле, el: ταμπουλέ, ar: تبولة, he: טבולה | טאבולה, ja: タブーリ, bg: табуле }
   fattoush:
     course: salad
     english: salad with toasted pita
@@ -104,7 +104,7 @@ dishes:
     defining: bulgur 75, ground lamb 95
     usual: onion 25, pine nut 7, vegetable oil 16, baharat 1.5, salt 1.5
     occasional: walnut, yogurt
-    names: { en: kibbe | kebbeh | kubba | kubbeh | kibbi | kibbeh bil saniyeh | kibbeh bil sanieh | kebbe bil sanieh, es: kipe, fr: kebbé, pt: quibe | kibe, ru: киббе, tr: içli köfte | oruk, ar: كبة | كبة مقلية | كبيبة | كبب, he: קובה, el: κούπες }
+    names: { en: kibbe | kebbeh | kubba | kubbeh | kibbi | kibbeh bil saniyeh | kibbeh bil sanieh | kebbe bil sanieh, es: kipe, fr: kebbé, pt: quibe | kibe, ru: киббе, tr: içli köfte | oruk, ar: كبة | كبة مقلية | كبيبة | كبب, he: קובה | קובה נבלוסיה | נבלוסיה, el: κούπες }
   kibbeh nayyeh:
     course: starter
     method: raw
@@ -112,7 +112,7 @@ dishes:
     defining: lamb 105, bulgur 45
     usual: onion 16, olive oil 13, mint 3, salt 1.5
     occasional: pine nut
-    names: { ar: كبة نية }
+    names: { ar: كبة نية | فراكة }
   kibbeh labanieh:
     course: main
     method: stewed
@@ -511,3 +511,9 @@ dishes:
     defining: wild greens 170
     usual: fried onion 22, olive oil 18, lemon juice 8, garlic 4
     names: { en: hindbeh bil zeit | hendbeh, ar: هندبة بالزيت }
+
+  awarma:
+    course: starter
+    english: lamb preserved in its fat
+    defining: ground lamb 70, lamb fat 20, salt 1
+    names: { en: qawarma | kawarma, ar: قاورما | قورما | قاورمة }

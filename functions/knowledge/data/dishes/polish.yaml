@@ -58,7 +58,7 @@ dishes:
     english: potato dumplings
     defining: potato 155, wheat flour 46
     usual: egg 14, butter 9
-    names: { pl: kluski | szare kluchy | kluchy | kopytkami }
+    names: { pl: kluski | szare kluchy | kluchy | kopytkami, uk: палюшки }
 
   pyzy:
     course: main
@@ -67,7 +67,7 @@ dishes:
     defining: potato 260
     usual: potato starch 26, ground pork 85, onion 26, bacon 20
     occasional: egg, wheat flour, sour cream
-    names: { en: cepelinai, pl: kartacze | cepeliny, ru: цеппелины }
+    names: { en: cepelinai, pl: kartacze | cepeliny | pyza, ru: цеппелины }
 
   bigos:
     course: main
@@ -432,3 +432,11 @@ dishes:
     english: herring with egg and mayonnaise
     defining: herring 75, egg 50, mayonnaise 30
     usual: pea 25, onion 12
+
+  knysza:
+    course: main
+    english: stuffed bread pocket
+    defining: bread roll 130, cabbage 70
+    usual: creamy garlic sauce 35, tomato 30, cucumber 30, fried onion 10, chicken 70
+    occasional: cheese, corn
+    names: { pl: knysza }

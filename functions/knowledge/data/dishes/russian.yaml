@@ -160,7 +160,7 @@ dishes:
     defining: potato 200
     usual: ground meat 70, egg 24, wheat flour 20, onion 22, vegetable oil 17, salt 1
     occasional: mushroom, sour cream
-    names: { ru: зразы, uk: зрази | картопляники }
+    names: { ru: зразы | колдуны, uk: зрази | картопляники }
 
   makarony po-flotski:
     course: main
@@ -289,7 +289,7 @@ dishes:
     defining: wheat flour 36, honey 15
     usual: sour cream 48, sugar 24, egg 15, butter 12
     occasional: walnut, condensed milk
-    names: { en: honey cake, pl: miodownik, cs: medovník | marlenka, ru: медовик, uk: медовик | медівник, bg: медена торта | френска селска торта }
+    names: { en: honey cake, pl: miodownik, cs: medovník | marlenka, ru: медовик, uk: медовик | медівник, bg: медена торта }
 
   napoleon cake:
     course: dessert
@@ -498,3 +498,27 @@ dishes:
     defining: chocolate sponge 70, buttercream 35
     usual: condensed milk 12, chocolate 12, jam 8
     names: { ru: прага | торт прага | пражский торт, uk: прага | празький торт }
+
+  brizol:
+    course: main
+    english: meat fried in an omelette
+    method: pan-fried
+    main: ground meat
+    defining: ground meat 120, egg 60
+    usual: wheat flour 10, sunflower oil 12, milk 15
+    occasional: mayonnaise, cheese
+    names: { ru: бризоль, uk: бризоль }
+
+  cod liver salad:
+    course: salad
+    defining: cod 60, sunflower oil 20
+    usual: egg 60, potato 50, onion 15, mayonnaise 20
+    occasional: cheese, pea
+    names: { ru: салат с печенью трески | салат из печени трески, uk: салат з печінкою тріски | салат з печінки тріски }
+
+  ham and cheese rolls:
+    course: starter
+    defining: ham 80, cheese 50
+    usual: mayonnaise 20, garlic 3, egg 20
+    occasional: walnut
+    names: { ru: рулетики из ветчины | ветчинные рулетики, uk: рулетики з шинки, pl: roladki z szynki, bg: рулца от шунка }

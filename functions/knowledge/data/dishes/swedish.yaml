@@ -16,7 +16,7 @@ dishes:
     defining: salmon 95
     usual: sweet mustard dill sauce 28, dill 2, sugar 3, salt 2.5
     occasional: rye bread
-    names: { en: gravadlax | gravlaks, de: graved lachs, sv: gravad lax, ru: гравлакс, he: גרבלקס | גרבדלקס }
+    names: { en: gravadlax | gravlaks, de: graved lachs, sv: gravad lax, ru: гравлакс, he: גרבלקס | גרבדלקס, uk: гравлакс }
 
   skagenröra:
     course: starter

@@ -9,7 +9,7 @@ dishes:
     main: beef
     usual: beef 140, flatbread 120, lettuce 30, tomato 35, onion 22, garlic yogurt 45, beef tallow 12, masala spices 3
     occasional: mayonnaise, sesame, soy protein, egg, mustard, celery, lamb
-    names: { en: doner | donner | donner kebab | doner kebap | donair, es: döner, fr: döner, it: döner, de: döner | döner kebab | döner kebap | dönertasche | drehspieß, nl: broodje döner | döner, sv: döner, pl: döner, cs: döner, ru: донер | дёнер, bg: дюнер, el: ντονέρ, tr: döner | et döner | döner kebap | ekmek arası döner | yaprak döner, ar: دونر, zh: 土耳其烤肉, ja: ドネルケバブ, vi: bánh mì thổ nhĩ kỳ | bánh mì tam giác }
+    names: { en: doner | donner | donner kebab | doner kebap | donair, es: döner, fr: döner, it: döner, de: döner | döner kebab | döner kebap | dönertasche | drehspieß, nl: broodje döner | döner, sv: döner, pl: döner, cs: döner, ru: донер | дёнер, bg: дюнер, el: ντονέρ, tr: döner | et döner | döner kebap | ekmek arası döner | yaprak döner, ar: دونر, zh: 土耳其烤肉, ja: ドネルケバブ, vi: bánh mì thổ nhĩ kỳ | bánh mì tam giác, uk: донер, he: דונר }
   doner plate:
     like: doner kebab
     usual: beef 190, flatbread 40, french fries 140
@@ -52,7 +52,7 @@ dishes:
     defining: ground lamb 170, lavash 70
     usual: tomato sauce 60, yogurt 75, butter 14, garlic 4
     occasional: kashkaval, pistachio
-    names: { en: beyti | sarma beyti, tr: beyti | beyti sarma }
+    names: { en: beyti | sarma beyti, tr: beyti | beyti sarma | sarma beyti }
   shish kebab:
     course: main
     method: grilled
@@ -133,14 +133,14 @@ dishes:
     defining: ground beef 170
     usual: onion 32, breadcrumbs 16, egg 12, cumin 1, salt 2.2, tomato 40, turkish rice pilaf 100
     occasional: ground lamb
-    names: { en: kofte | turkish meatballs, de: köfte, nl: köfte, ru: кёфте, tr: köfte | ızgara köfte | inegöl köfte | kasap köfte | akçaabat köfte | tekirdağ köfte | ıslama köfte | satır köfte | cızbız | kuru köfte | anne köftesi }
+    names: { en: kofte | turkish meatballs, de: köfte, nl: köfte, ru: кёфте, tr: köfte | ızgara köfte | inegöl köfte | kasap köfte | akçaabat köfte | tekirdağ köfte | ıslama köfte | satır köfte | cızbız | kuru köfte | anne köftesi | kilis tava | kilis kebabı }
   izmir kofte:
     like: izgara kofte
     method: baked
     english: meatballs baked with potato and tomato
     defining: potato 120, tomato sauce 90
     usual: turkish rice pilaf 0, vegetable oil 12
-    names: { tr: izmir köfte | sulu köfte | ekşili köfte | dalyan köfte | hasanpaşa köfte }
+    names: { tr: izmir köfte | sulu köfte | ekşili köfte | dalyan köfte }
   cig kofte:
     course: starter
     method: raw
@@ -170,7 +170,7 @@ dishes:
     english: thin flatbread with spiced mince
     defining: pide dough 95, ground lamb 50
     usual: tomato 35, onion 25, bell pepper 18, parsley 8, red pepper paste 6
-    names: { en: turkish pizza | lahmajoun | lahmajun, fr: lahmacun, de: lahmacun | türkische pizza, nl: lahmacun | turkse pizza, ru: лахмаджун | ламаджо, el: λαχματζούν, tr: lahmacun }
+    names: { en: turkish pizza | lahmajoun | lahmajun, fr: lahmacun, de: lahmacun | türkische pizza, nl: lahmacun | turkse pizza, ru: лахмаджун | ламаджо, el: λαχματζούν, tr: lahmacun, bg: лахмаджун, uk: лахмаджун }
   pide:
     course: main
     method: baked
@@ -513,7 +513,7 @@ dishes:
     defining: wheat flour 50
     usual: water 24, salt 0.9
     occasional: sesame
-    names: { en: lavash bread | lavas | markook | saj bread, pl: lawasz, ru: лаваш, uk: лаваш, tr: lavaş | bazlama, ar: خبز صاج | مرقوق, he: לאפה, nl: lavas brood | lavasbrood }
+    names: { en: lavash bread | lavas | markook | saj bread, pl: lawasz, ru: лаваш, uk: лаваш, tr: lavaş | bazlama, ar: خبز صاج | مرقوق, he: לאפה, nl: lavas brood | lavasbrood, cs: lavaš }
   baklava:
     course: dessert
     method: baked
@@ -531,7 +531,7 @@ dishes:
     defining: kataifi pastry 60, akkawi 55
     usual: butter 22, sugar 38, water 18, pistachio 6
     occasional: clotted cream, semolina
-    names: { en: knafeh | kunafa | kanafeh | kunafah | knafe | osmalieh | othmalieh | osmaliyeh, de: künefe, ru: кюнефе | кнафе, tr: künefe, ar: كنافة | كنافة نابلسية | عثملية, he: כנאפה | כנפה, el: κιουνεφέ }
+    names: { en: knafeh | kunafa | kanafeh | kunafah | knafe | osmalieh | othmalieh | osmaliyeh, de: künefe, ru: кюнефе | кнафе, tr: künefe, ar: كنافة | كنافة نابلسية | عثملية, he: כנאפה | כנפה, el: κιουνεφέ, bg: кюнефе, uk: кюнефе }
   kadayif:
     course: dessert
     method: baked
@@ -576,7 +576,7 @@ dishes:
     defining: sugar 36, cornstarch 8
     usual: water 8, pistachio 4
     occasional: walnut, hazelnut
-    names: { en: lokum, fr: loukoum, ru: рахат-лукум | лукум, bg: локум, el: λουκούμι, tr: lokum, ar: راحة الحلقوم }
+    names: { en: lokum, fr: loukoum, ru: рахат-лукум | лукум, bg: локум, el: λουκούμι, tr: lokum, ar: راحة الحلقوم, pl: rachatłukum, uk: рахат-лукум, he: רחת לוקום }
   tulumba:
     course: dessert
     method: deep-fried
@@ -620,7 +620,7 @@ dishes:
     defining: espresso 65
     usual: sugar 4
     occasional: cardamom
-    names: { es: café turco, fr: café turc, it: caffè turco, de: türkischer kaffee, ru: кофе по-турецки | кофе по-восточному, bg: турско кафе, tr: türk kahvesi | dibek kahvesi, ar: قهوة تركية | قهوة تركي, he: קפה טורקי }
+    names: { es: café turco, fr: café turc, it: caffè turco, de: türkischer kaffee, ru: кофе по-турецки | кофе по-восточному, bg: турско кафе, tr: türk kahvesi | dibek kahvesi, ar: قهوة تركية | قهوة تركي, he: קפה טורקי, cs: turek | turecká káva, pl: kawa po turecku | kawa parzona, el: ελληνικός καφές }
   salep:
     course: drink
     english: hot orchid-root milk
@@ -869,3 +869,34 @@ dishes:
     usual: butter 8
     occasional: pistachio
     names: { tr: pişmaniye | saray helvası | çekme helva }
+
+  hasanpasa kofte:
+    course: main
+    english: meatballs baked under mashed potato
+    like: izmir kofte
+    usual: mashed potatoes 70, kashkaval 20
+    names: { tr: hasanpaşa köfte }
+
+  findik lahmacun:
+    course: starter
+    english: small minced meat flatbreads
+    defining: lahmacun 110
+    names: { tr: fındık lahmacun }
+
+  kori soslu tavuk:
+    course: main
+    english: chicken in creamy curry sauce
+    defining: chicken 180, curry powder 3
+    usual: cream 70, sunflower oil 10, bell pepper 30, pasta 120
+    occasional: mushroom, soy sauce
+    names: { tr: köri soslu tavuk | körili tavuk | köri soslu piliç }
+
+  bohca kebab:
+    course: main
+    english: meat baked in a pastry parcel
+    method: baked
+    main: beef
+    defining: yufka 60, beef 120
+    usual: bechamel 40, kashkaval 20, pea 25, carrot 25
+    occasional: egg
+    names: { tr: bohça kebabı | bohça }

@@ -23,7 +23,7 @@ lager:
   usda: 93101000
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
-  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia | cruzcampo | cusqueña | desperados | coronita, fr: bière blonde, it: birra bionda | birra chiara, de: pils | helles | kellerbier | zwickl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo, cs: ležák | plzeň, ru: лагер | светлое пиво, uk: лагер | світле пиво, bg: светла бира, el: λάγκερ, tr: lager, ar: لاغر, he: לאגר, hi: लागर, th: สิงห์ | ลีโอ | ไฮเนเก้น | เบียร์ช้าง, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏 | 百威 | 科罗娜 | 喜力 | 嘉士伯 | 朝日啤酒, ja: ラガー | プレミアムモルツ | プレモル | 金麦 | 一番搾り | 黒ラベル | モルツ | ヱビス | オリオンビール | アサヒ | キリン | サッポロ | スーパードライ | エビス | ハイネケン, ko: 라거 | 카스 | 테라 }
+  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia | cruzcampo | cusqueña | desperados | coronita, fr: bière blonde, it: birra bionda | birra chiara, de: pils | helles | kellerbier | zwickl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo | żywiec | tyskie | lech | okocim | warka | łomża | książęce | kasztelan | harnaś, cs: ležák | plzeň | radegast | gambrinus | staropramen | budvar | krušovice | svijany | starobrno | litovel | holba | ostravar | braník | bernard | prazdroj | desítka | jedenáctka | dvanáctka | velkopopovický kozel, ru: лагер | светлое пиво | жигулёвское | жигули | балтика | хайнекен | туборг | карлсберг | крушовице | будвайзер | стелла артуа | пилснер, uk: лагер | світле пиво | оболонь | чернігівське | пілснер, bg: светла бира | загорка | каменица | шуменско | пиринско | ариана | бургаско | старопрамен | хайнекен | туборг | карлсберг | бекс | стела артоа | амстел, el: λάγκερ | μύθος | φιξ | μάμος | βεργίνα | άμστελ, tr: lager | efes, ar: لاغر | هاينكن | ألمازا, he: לאגר | קרלסברג | היינקן | סטלה ארטואה | פרוני | סן מיגל | בקס | אסאהי | קירין | סאפורו | אסטרייה, hi: लागर, th: สิงห์ | ลีโอ | ไฮเนเก้น | เบียร์ช้าง, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏 | 百威 | 科罗娜 | 喜力 | 嘉士伯 | 朝日啤酒, ja: ラガー | プレミアムモルツ | プレモル | 金麦 | 一番搾り | 黒ラベル | モルツ | ヱビス | オリオンビール | アサヒ | キリン | サッポロ | スーパードライ | エビス | ハイネケン, ko: 라거 | 카스 | 테라 }
 
 light beer:
   is: beer
@@ -44,7 +44,7 @@ stout:
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   sometimes: [dairy]
-  names: { en: guinness | porter | dark beer | imperial stout | oatmeal stout | murphy's stout | dry stout, es: cerveza negra, de: schwarzbier | dunkelbier, cs: černé pivo, ru: тёмное пиво | стаут, zh: 黑啤, ja: 黒ビール, ko: 흑맥주 }
+  names: { en: guinness | porter | dark beer | imperial stout | oatmeal stout | murphy's stout | dry stout, es: cerveza negra, de: schwarzbier | dunkelbier, cs: černé pivo, ru: тёмное пиво | стаут | гиннесс | портер, zh: 黑啤, ja: 黒ビール, ko: 흑맥주, bg: гинес | стаут, uk: стаут | портер, he: גינס }
 
 wheat beer:
   is: beer
@@ -52,7 +52,7 @@ wheat beer:
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   serving: 500
-  names: { en: hefeweizen | weissbier | weizen | witbier | white beer | hoegaarden | blue moon | erdinger | paulaner | allagash white | shock top | hefe | belgian white | wheat ale | weiss | oberon | franziskaner | weihenstephaner, fr: bière blanche, de: weißbier | weizenbier | hefeweizen | hefeweißbier, nl: witbier, ru: пшеничное пиво, zh: 白啤 | 福佳白, ja: ヴァイツェン, ko: 밀맥주 | 바이젠 }
+  names: { en: hefeweizen | weissbier | weizen | witbier | white beer | hoegaarden | blue moon | erdinger | paulaner | allagash white | shock top | hefe | belgian white | wheat ale | weiss | oberon | franziskaner | weihenstephaner, fr: bière blanche, de: weißbier | weizenbier | hefeweizen | hefeweißbier, nl: witbier, ru: пшеничное пиво | хугарден, zh: 白啤 | 福佳白, ja: ヴァイツェン, ko: 밀맥주 | 바이젠, bg: вайс бира, cs: pšeničné pivo, pl: piwo pszeniczne, uk: пшеничне пиво, he: ויינשטפן | פאולנר | הוגרדן }
 
 non-alcoholic beer:
   is: barley
@@ -60,7 +60,7 @@ non-alcoholic beer:
   per100g: { kcal: 37, protein: 0.2, carb: 8.1, fat: 0.1, fibre: 0, sugar: 8.1, sodium: 13 }
   role: drink
   serving: 330
-  names: { en: alcohol-free beer | zero beer | near beer | o'doul's | athletic brewing | heineken 0 | lucky saint | beck's blue | na beer, es: cerveza sin alcohol, fr: bière sans alcool, it: birra analcolica, de: alkoholfreies bier, pl: piwo bezalkoholowe, cs: nealkoholické pivo | birell, ru: безалкогольное пиво, ja: ノンアルコールビール | ホッピー | オールフリー | ドライゼロ }
+  names: { en: alcohol-free beer | zero beer | near beer | o'doul's | athletic brewing | heineken 0 | lucky saint | beck's blue | na beer, es: cerveza sin alcohol, fr: bière sans alcool, it: birra analcolica, de: alkoholfreies bier, pl: piwo bezalkoholowe, cs: nealkoholické pivo | birell, ru: безалкогольное пиво, ja: ノンアルコールビール | ホッピー | オールフリー | ドライゼロ, bg: безалкохолна бира, uk: безалкогольне пиво }
 
 cider:
   is: alcohol
@@ -101,26 +101,26 @@ red wine:
   is: wine
   usda: 173190
   per100g: { kcal: 85, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0.6, sodium: 4, alcohol: 10.6 }
-  names: { en: house red | vino rosso | vin rouge | vino tinto | bordeaux | claret | burgundy | beaujolais | côtes du rhône | grenache | garnacha | gamay | cabernet franc | carmenere | pinotage | saperavi | mavrud | zweigelt | dornfelder | cab franc | meritage | super tuscan | nero d'avola | aglianico | dolcetto | etna rosso | nerello | mourvèdre | monastrell | cinsault | carignan | petit verdot | tannat | priorat | châteauneuf-du-pape | gigondas | pomerol | saint-émilion | margaux | pauillac | médoc | morgon | fleurie | chinon | blaufränkisch | xinomavro | agiorgitiko | red blend | zin | mencia | touriga, es: vino tinto | tinto, fr: vin rouge, it: vino rosso | nero d'avola | aglianico | dolcetto | cannonau | negroamaro, de: rotwein | trollinger | lemberger | blaufränkisch, pt: vinho tinto, nl: rode wijn, sv: rödvin | rött vin | rödvins, pl: czerwone wino, cs: červené víno | frankovka | svatovavřinecké | modrý portugal, ru: красное вино | саперави | киндзмараули, uk: червоне вино, bg: червено вино | мавруд, el: κόκκινο κρασί, tr: kırmızı şarap, ar: نبيذ أحمر, he: יין אדום, hi: रेड वाइन, th: ไวน์แดง, vi: vang đỏ, id: anggur merah, ms: wain merah, zh: 红酒 | 红葡萄酒 | 干红, ja: 赤ワイン | キャンティ, ko: 레드와인 }
+  names: { en: house red | vino rosso | vin rouge | vino tinto | bordeaux | claret | burgundy | beaujolais | côtes du rhône | grenache | garnacha | gamay | cabernet franc | carmenere | pinotage | saperavi | mavrud | zweigelt | dornfelder | cab franc | meritage | super tuscan | nero d'avola | aglianico | dolcetto | etna rosso | nerello | mourvèdre | monastrell | cinsault | carignan | petit verdot | tannat | priorat | châteauneuf-du-pape | gigondas | pomerol | saint-émilion | margaux | pauillac | médoc | morgon | fleurie | chinon | blaufränkisch | xinomavro | agiorgitiko | red blend | zin | mencia | touriga, es: vino tinto | tinto, fr: vin rouge, it: vino rosso | nero d'avola | aglianico | dolcetto | cannonau | negroamaro, de: rotwein | trollinger | lemberger | blaufränkisch, pt: vinho tinto, nl: rode wijn, sv: rödvin | rött vin | rödvins, pl: czerwone wino, cs: červené víno | frankovka | svatovavřinecké | modrý portugal | zweigeltrebe, ru: красное вино | саперави | киндзмараули | хванчкара | мукузани | кьянти, uk: червоне вино | сапераві | кіндзмараулі, bg: червено вино | мавруд, el: κόκκινο κρασί | αγιωργίτικο | ξινόμαυρο, tr: kırmızı şarap | öküzgözü | boğazkere | kalecik karası, ar: نبيذ أحمر, he: יין אדום | קיאנטי | ריוחה | פרימיטיבו, hi: रेड वाइन, th: ไวน์แดง, vi: vang đỏ, id: anggur merah, ms: wain merah, zh: 红酒 | 红葡萄酒 | 干红, ja: 赤ワイン | キャンティ, ko: 레드와인 }
 
 white wine:
   is: wine
   usda: 174837
   per100g: { kcal: 82, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 10.2 }
-  names: { en: house white | vino bianco | vin blanc | chenin blanc | albariño | verdejo | viognier | grüner veltliner | gewürztraminer | vermentino | soave | gavi | vinho verde | muscadet | picpoul | semillon | pinot blanc | retsina | assyrtiko | verdicchio | falanghina | torrontés | meursault | montrachet | pouilly-fuissé | vouvray | mâcon | aligoté | arneis | fiano | greco di tufo | grillo | trebbiano | frascati | orvieto | godello | txakoli | marsanne | roussanne | furmint | moschofilero | sauv blanc | sauv | chenin | gruner | liebfraumilch | chard wine, es: vino blanco, fr: vin blanc, it: vino bianco | lugana | greco di tufo | pecorino doc | trebbiano | ribolla gialla, de: weißwein | silvaner | weißburgunder | müller-thurgau | veltliner, pt: vinho branco, nl: witte wijn, sv: vitt vin | vitvin | vitvins, pl: białe wino, cs: bílé víno | veltlínské | sylvánské | tramín | pálava, ru: белое вино, uk: біле вино, bg: бяло вино, el: λευκό κρασί | ρετσίνα, tr: beyaz şarap, ar: نبيذ أبيض, he: יין לבן, hi: व्हाइट वाइन, th: ไวน์ขาว, vi: vang trắng, id: anggur putih, ms: wain putih, zh: 白葡萄酒 | 干白, ja: 白ワイン, ko: 화이트와인 }
+  names: { en: house white | vino bianco | vin blanc | chenin blanc | albariño | verdejo | viognier | grüner veltliner | gewürztraminer | vermentino | soave | gavi | vinho verde | muscadet | picpoul | semillon | pinot blanc | retsina | assyrtiko | verdicchio | falanghina | torrontés | meursault | montrachet | pouilly-fuissé | vouvray | mâcon | aligoté | arneis | fiano | greco di tufo | grillo | trebbiano | frascati | orvieto | godello | txakoli | marsanne | roussanne | furmint | moschofilero | sauv blanc | sauv | chenin | gruner | liebfraumilch | chard wine, es: vino blanco, fr: vin blanc, it: vino bianco | lugana | greco di tufo | pecorino doc | trebbiano | ribolla gialla, de: weißwein | silvaner | weißburgunder | müller-thurgau | veltliner, pt: vinho branco, nl: witte wijn, sv: vitt vin | vitvin | vitvins, pl: białe wino, cs: bílé víno | veltlínské | sylvánské | tramín | pálava | veltlín | müller thurgau, ru: белое вино | цинандали | ркацители, uk: біле вино, bg: бяло вино | траминер | мискет | димят, el: λευκό κρασί | ρετσίνα | ασύρτικο | μοσχοφίλερο | μαλαγουζιά | ροδίτης | σαββατιανό, tr: beyaz şarap | narince | sultaniye, ar: نبيذ أبيض, he: יין לבן | גוורצטרמינר | שבלי, hi: व्हाइट वाइन, th: ไวน์ขาว, vi: vang trắng, id: anggur putih, ms: wain putih, zh: 白葡萄酒 | 干白, ja: 白ワイン, ko: 화이트와인 }
 
 rosé wine:
   is: wine
   usda: 93401030
   per100g: { kcal: 83, protein: 0.4, carb: 3.8, fat: 0, fibre: 0, sugar: 3.8, sodium: 5, alcohol: 9.6 }
-  names: { en: rosato | rosado | blush wine | white zinfandel, es: vino rosado, fr: rosé | vin rosé, de: roséwein | weißherbst, ru: розовое вино, bg: розе, el: ροζέ, ja: ロゼ }
+  names: { en: rosato | rosado | blush wine | white zinfandel, es: vino rosado, fr: rosé | vin rosé, de: roséwein | weißherbst, ru: розовое вино, bg: розе, el: ροζέ, ja: ロゼ, cs: růžové víno, pl: wino różowe, uk: рожеве вино, tr: roze, he: רוזה יין | יין רוזה }
 
 sparkling wine:
   is: wine
   usda: 93401005
   per100g: { kcal: 75, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 9.5 }
   serving: 125
-  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое, uk: ігристе, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ }
+  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое, uk: ігристе, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ, bg: пенливо вино, cs: sekt | šumivé víno, pl: wino musujące, el: αφρώδης οίνος, tr: köpüklü şarap, he: קאווה | למברוסקו | יין מבעבע | ספומנטה }
 
 champagne:
   is: sparkling wine
@@ -134,37 +134,38 @@ prosecco:
   usda: 93401005
   nearest: true
   per100g: { kcal: 75, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 9.5 }
-  names: { ru: просекко, uk: просеко, bg: просеко }
+  names: { ru: просекко, uk: просеко, bg: просеко, he: פרוסקו }
 
 cabernet sauvignon:
   is: red wine
   usda: 174833
   per100g: { kcal: 83, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 10.3 }
-  names: { en: cabernet | cab sauv, ru: каберне, bg: каберне, zh: 赤霞珠, ja: カベルネ }
+  names: { en: cabernet | cab sauv, ru: каберне | каберне совиньон, bg: каберне | каберне совиньон, zh: 赤霞珠, ja: カベルネ, uk: каберне | каберне совіньйон, el: καμπερνέ, he: קברנה | קברנה סוביניון | קברנה סובניון | קברנה פרנק }
 
 merlot:
   is: red wine
   usda: 171925
   per100g: { kcal: 83, protein: 0.1, carb: 2.5, fat: 0, fibre: 0, sugar: 0.6, sodium: 4, alcohol: 10.4 }
-  names: { ru: мерло, bg: мерло, zh: 梅洛, ja: メルロー }
+  names: { ru: мерло, bg: мерло, zh: 梅洛, ja: メルロー, uk: мерло, el: μερλό, he: מרלו }
 
 pinot noir:
   is: red wine
   usda: 174835
   per100g: { kcal: 82, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 10.3 }
-  names: { en: pinot nero | spätburgunder | pinot, de: spätburgunder | blauburgunder, cs: rulandské modré, ru: пино нуар, zh: 黑皮诺, ja: ピノノワール }
+  names: { en: pinot nero | spätburgunder | pinot, de: spätburgunder | blauburgunder, cs: rulandské modré, ru: пино нуар, zh: 黑皮诺, ja: ピノノワール, bg: пино ноар, uk: піно нуар, he: פינו נואר }
 
 syrah:
   is: red wine
   usda: 174836
   per100g: { kcal: 83, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 10.3 }
-  names: { en: shiraz | petite sirah, ru: шираз, zh: 西拉 }
+  names: { en: shiraz | petite sirah, ru: шираз, zh: 西拉, bg: шираз, he: שיראז }
 
 malbec:
   is: red wine
   usda: 173190
   nearest: true
   per100g: { kcal: 85, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0.6, sodium: 4, alcohol: 10.6 }
+  names: { he: מלבק }
 
 tempranillo:
   is: red wine
@@ -208,25 +209,25 @@ chardonnay:
   is: white wine
   usda: 174110
   per100g: { kcal: 84, protein: 0.1, carb: 2.2, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 10.7 }
-  names: { en: chablis, ru: шардоне, bg: шардоне, zh: 霞多丽, ja: シャルドネ }
+  names: { en: chablis, ru: шардоне, bg: шардоне, zh: 霞多丽, ja: シャルドネ, uk: шардоне, el: σαρντονέ, he: שרדונה }
 
 sauvignon blanc:
   is: white wine
   usda: 173201
   per100g: { kcal: 81, protein: 0.1, carb: 2.1, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 10.3 }
-  names: { en: sauvignon | sancerre | pouilly-fumé | fumé blanc, ru: совиньон блан, bg: совиньон блан, zh: 长相思 }
+  names: { en: sauvignon | sancerre | pouilly-fumé | fumé blanc, ru: совиньон блан | совиньон, bg: совиньон блан | совиньон, zh: 长相思, uk: совіньйон блан, he: סוביניון בלאן | סובניון בלאן | סוביניון | סובניון }
 
 pinot grigio:
   is: white wine
   usda: 174841
   per100g: { kcal: 83, protein: 0.1, carb: 2.1, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 10.6 }
-  names: { en: pinot gris | grauburgunder, cs: rulandské šedé, ru: пино гриджио }
+  names: { en: pinot gris | grauburgunder, cs: rulandské šedé, ru: пино гриджио, bg: пино гриджо | пино гри, uk: піно гріджіо, he: פינו גריג'ו | פינו גריג'יו }
 
 riesling:
   is: white wine
   usda: 173200
   per100g: { kcal: 80, protein: 0.1, carb: 3.7, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 9.3 }
-  names: { cs: ryzlink, ru: рислинг, zh: 雷司令 }
+  names: { cs: ryzlink | ryzlink rýnský | ryzlink vlašský, ru: рислинг, zh: 雷司令, bg: ризлинг, he: ריזלינג }
 
 moscato:
   is: white wine
@@ -276,7 +277,7 @@ vermouth:
   nearest: true
   per100g: { kcal: 152, protein: 0.2, carb: 11.7, fat: 0, fibre: 0, sugar: 1.1, sodium: 9, alcohol: 14.9 }
   serving: 60
-  names: { en: vermut | sweet vermouth | dry vermouth | lillet | cinzano | noilly prat | carpano | cocchi | dolin | punt e mes | dubonnet | martini rosso | martini bianco | antica formula | quinquina, es: vermut | vermú, de: wermut, ru: вермут, pt: vermute }
+  names: { en: vermut | sweet vermouth | dry vermouth | lillet | cinzano | noilly prat | carpano | cocchi | dolin | punt e mes | dubonnet | martini rosso | martini bianco | antica formula | quinquina, es: vermut | vermú, de: wermut, ru: вермут | мартини бьянко, pt: vermute, he: ורמוט, el: βερμούτ }
 
 sake:
   is: alcohol
@@ -318,7 +319,7 @@ spirits:
   is: alcohol
   usda: 174815
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33 }
-  names: { en: liquor | hard liquor | aguardiente | aquavit | akvavit | moonshine | arrack, es: aguardiente | orujo, fr: eau-de-vie, de: schnaps | korn | spirituosen, pt: aguardente, nl: jenever, sv: snaps | brännvin, pl: nalewka, ru: самогон | настойка, uk: самогон | настоянка, th: เหล้า, vi: rượu đế | rượu ngô | rượu thuốc, zh: 洋酒 }
+  names: { en: liquor | hard liquor | aguardiente | aquavit | akvavit | moonshine | arrack, es: aguardiente | orujo, fr: eau-de-vie, de: schnaps | korn | spirituosen, pt: aguardente, nl: jenever, sv: snaps | brännvin, pl: nalewka, ru: самогон | настойка, uk: самогон | настоянка, th: เหล้า, vi: rượu đế | rượu ngô | rượu thuốc, zh: 洋酒, cs: pálenka | destilát, bg: концентрат, el: απόσταγμα }
 
 baijiu:
   is: spirits
@@ -331,7 +332,7 @@ vodka:
   is: spirits
   usda: 93505000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: absolut | smirnoff | grey goose | tito's | ketel one | stolichnaya | ciroc | svedka | stoli | skyy | chopin vodka | deep eddy | titos, es: vodka, fr: vodka, it: vodka, de: wodka, pt: vodca, nl: wodka, sv: vodka, pl: wódka, cs: vodka, ru: водка, uk: горілка, bg: водка, el: βότκα, tr: votka, ar: فودكا, he: וודקה, hi: वोदका, th: วอดก้า, vi: rượu vodka, id: vodka, ms: vodka, zh: 伏特加, ja: ウォッカ, ko: 보드카 }
+  names: { en: absolut | smirnoff | grey goose | tito's | ketel one | stolichnaya | ciroc | svedka | stoli | skyy | chopin vodka | deep eddy | titos, es: vodka, fr: vodka, it: vodka, de: wodka, pt: vodca, nl: wodka, sv: vodka, pl: wódka | żubrówka | wyborowa | soplica | żołądkowa, cs: vodka, ru: водка | абсолют | столичная водка, uk: горілка, bg: водка | абсолют | смирноф | финландия, el: βότκα, tr: votka, ar: فودكا, he: וודקה | אבסולוט | סמירנוף, hi: वोदका, th: วอดก้า, vi: rượu vodka, id: vodka, ms: vodka, zh: 伏特加, ja: ウォッカ, ko: 보드카 }
 
 gin:
   is: spirits
@@ -362,7 +363,7 @@ whiskey:
   is: spirits
   usda: 93502000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: whisky | scotch | scotch whisky | single malt | rye whiskey | irish whiskey | jameson | johnnie walker | chivas | glenfiddich | macallan | crown royal | malt whisky | glenlivet | laphroaig | lagavulin | talisker | balvenie | glenmorangie | dewar's | famous grouse | monkey shoulder | bushmills | tullamore | canadian club | seagram's | suntory | hibiki | yamazaki | whistlepig | old overholt | sazerac rye, es: güisqui, fr: whisky, it: whisky, de: whisky, pt: uísque, nl: whisky, sv: whisky, pl: whisky, cs: whisky, ru: виски, uk: віскі, bg: уиски, el: ουίσκι, tr: viski, ar: ويسكي, he: וויסקי, hi: व्हिस्की, th: วิสกี้, vi: rượu whisky, id: wiski, ms: wiski, zh: 威士忌 | 芝华士, ja: ウイスキー | 角瓶 | トリス | 山崎 | 白州 | 知多 | メーカーズマーク | ブラックニッカ, ko: 위스키 }
+  names: { en: whisky | scotch | scotch whisky | single malt | rye whiskey | irish whiskey | jameson | johnnie walker | chivas | glenfiddich | macallan | crown royal | malt whisky | glenlivet | laphroaig | lagavulin | talisker | balvenie | glenmorangie | dewar's | famous grouse | monkey shoulder | bushmills | tullamore | canadian club | seagram's | suntory | hibiki | yamazaki | whistlepig | old overholt | sazerac rye, es: güisqui, fr: whisky, it: whisky, de: whisky, pt: uísque, nl: whisky, sv: whisky, pl: whisky, cs: whisky, ru: виски | джемесон | джек дэниэлс | чивас, uk: віскі, bg: уиски | джеймисън | джак даниелс | джони уокър | бушмилс | джим бийм, el: ουίσκι, tr: viski, ar: ويسكي, he: וויסקי | ג'ק דניאלס | ג'ק דניאל | ג'יימסון | ג'וני ווקר, hi: व्हिस्की, th: วิสกี้, vi: rượu whisky, id: wiski, ms: wiski, zh: 威士忌 | 芝华士, ja: ウイスキー | 角瓶 | トリス | 山崎 | 白州 | 知多 | メーカーズマーク | ブラックニッカ, ko: 위스키 }
 
 bourbon:
   is: whiskey
@@ -395,7 +396,7 @@ fruit brandy:
   usda: 93501000
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: schnapps | kirsch | calvados | slivovitz | rakia | rakija | palinka | eau de vie | apple brandy | plum brandy, de: obstler | kirschwasser | obstbrand, pl: śliwowica, cs: slivovice | hruškovice, ru: кальвадос, bg: ракия, fr: lambig | calva }
+  names: { en: schnapps | kirsch | calvados | slivovitz | rakia | rakija | palinka | eau de vie | apple brandy | plum brandy, de: obstler | kirschwasser | obstbrand, pl: śliwowica, cs: slivovice | hruškovice | meruňkovice | jablkovice | třešňovice, ru: кальвадос, bg: ракия | гроздова | сливова ракия | мускатова ракия, fr: lambig | calva, uk: слив'янка }
 
 anise spirit:
   is: spirits

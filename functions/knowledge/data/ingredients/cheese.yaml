@@ -6,7 +6,7 @@ cheese:
   per100g: { kcal: 381, protein: 20.7, carb: 4.3, fat: 31.3, fibre: 0, sugar: 2.1, sodium: 964 }
   role: topping
   serving: 35
-  names: { en: cheesy | cheezy | cheese blend | mixed cheese | grated cheese | shredded cheese | melted cheese | hard cheese | soft cheese | three cheese | four cheese | formaggio | formaggi | fromage | cheez | queso blend | kaas | peynir | tyri | cheese crumbles | washed rind cheese | farmhouse cheese | pleasant ridge | rogue river | mt tam | red hawk | harbison | winnimere | moses sleeper | willoughby | alpha tolman | tarentaise | ewephoria | midnight moon | bellavitano | sarvecchio | dry jack | teleme | kunik | green hill cheese | grayson cheese | thomasville tomme | berkswell | spenwood | old winchester | stinking bishop | wigmore | winslade | gubbeen | durrus | coolea | ardrahan | crowdie | caboc | sage derby | cornish kern | kirkham's | ubriaco | sottocenere | crucolo | pecorino di fossa | fiore sardo | moliterno | bitto | raschera | casera | la tur | brunet | bel paese | primo sale | tomino | formaggio di fossa | pecorino toscano | langres | saint-félicien | explorateur | fromager d'affinois | d'affinois | salers | laguiole | petit basque | roncal | torta del casar | ibores | san simon | arzúa | sao jorge | serra da estrela | azeitao | challerhocker | hoch ybrig | prima donna | parrano | leyden | gjetost | brunost | juustoleipa | hoop cheese | menonita | queso blanco | queso frito | queso de freir | queso duro | queso seco | babybel | laughing cow | dairylea | cheez wiz | chz | chs | chse | cheeze | three cheeses | five cheese | six cheese | triple creme | double creme | bloomy rind | rind cheese | jasper hill | cowgirl creamery | cypress grove | neal's yard | parmigiana cheese | asiago fresco | mutz | mootz | moz | mozza | mozzarella pearls | queso chihuahua | quark cheese, es: queso | quesos | quesito | tetilla | mahón | zamorano | afuega'l pitu | torta de la serena | semicurado, fr: fromage | fromages | fromagère | frometon | fromgi | tome | curé nantais, it: formaggio | formaggi | formaggella | bra | vezzena | piave | morlacco | piacentinu | marzolino | raviggiolo | prescinseua | silano, de: käse | chäs | käs | kas | reibekäse | streukäse | gratinkäse | pizzakäse | schnittkäse | reibkäse, pt: queijo | queijo canastra | queijo reino | queijo manteiga | queijo colonial | queijo bola | queijo estepe, nl: kaas | kazen | nagelkaas | reypenaer | old amsterdam | beemster | maaslander | leerdammer | brokkelkaas, sv: ost | ostar | grevé | svecia | hushållsost | wrångebäck | almnäs tegel | brännvinsost | kryddost | mesost | hårdost, pl: ser | sery | serowy | serem | sera | serów, cs: sýr | sýrový | sýrem | sýry, ru: сыр | сырный | сыры | чиз, uk: сир | сирний | сири | чіз, bg: сирена | чийз, el: τυρί | τυριά | τυρο | τυριών, tr: peynir | peynirli, ar: جبن | جبنة | أجبان | تشيز | جبن مشكل | جبنه رومي | مجدولة | شلل | شيز, he: גבינה | גבינות | גבינת | צ'יז, hi: चीज़ | चीज | चीज़ी, th: ชีส | เนยแข็ง | ชีสซี่ | ชีท | ชีสส์, vi: phô mai | pho mát | phomai | phó mát | fomai | phomat | phô mai con bò cười | phô mát | pho mai | phô mai sợi | phô mai kéo sợi | phô mai bào | bột phô mai, id: keju | kju | keju parut | keju leleh | kraft | prochiz | chese | cheez | ciz, ms: keju | chese | cheez | ciz | cheese tarik, zh: 芝士 | 奶酪 | 起司 | 乳酪 | 干酪 | 起士 | 芝心 | 芝香, ja: チーズ | フロマージュ | フォルマッジ | チーズイン | チー, ko: 치즈 | 눈꽃치즈 | 치즈토핑 | 퐁듀치즈 | 콰트로치즈 | 딥치즈 | 치즈크러스트 }
+  names: { en: cheesy | cheezy | cheese blend | mixed cheese | grated cheese | shredded cheese | melted cheese | hard cheese | soft cheese | three cheese | four cheese | formaggio | formaggi | fromage | cheez | queso blend | kaas | peynir | tyri | cheese crumbles | washed rind cheese | farmhouse cheese | pleasant ridge | rogue river | mt tam | red hawk | harbison | winnimere | moses sleeper | willoughby | alpha tolman | tarentaise | ewephoria | midnight moon | bellavitano | sarvecchio | dry jack | teleme | kunik | green hill cheese | grayson cheese | thomasville tomme | berkswell | spenwood | old winchester | stinking bishop | wigmore | winslade | gubbeen | durrus | coolea | ardrahan | crowdie | caboc | sage derby | cornish kern | kirkham's | ubriaco | sottocenere | crucolo | pecorino di fossa | fiore sardo | moliterno | bitto | raschera | casera | la tur | brunet | bel paese | primo sale | tomino | formaggio di fossa | pecorino toscano | langres | saint-félicien | explorateur | fromager d'affinois | d'affinois | salers | laguiole | petit basque | roncal | torta del casar | ibores | san simon | arzúa | sao jorge | serra da estrela | azeitao | challerhocker | hoch ybrig | prima donna | parrano | leyden | gjetost | brunost | juustoleipa | hoop cheese | menonita | queso blanco | queso frito | queso de freir | queso duro | queso seco | babybel | laughing cow | dairylea | cheez wiz | chz | chs | chse | cheeze | three cheeses | five cheese | six cheese | triple creme | double creme | bloomy rind | rind cheese | jasper hill | cowgirl creamery | cypress grove | neal's yard | parmigiana cheese | asiago fresco | mutz | mootz | moz | mozza | mozzarella pearls | queso chihuahua | quark cheese, es: queso | quesos | quesito | tetilla | mahón | zamorano | afuega'l pitu | torta de la serena | semicurado, fr: fromage | fromages | fromagère | frometon | fromgi | tome | curé nantais, it: formaggio | formaggi | formaggella | bra | vezzena | piave | morlacco | piacentinu | marzolino | raviggiolo | prescinseua | silano, de: käse | chäs | käs | kas | reibekäse | streukäse | gratinkäse | pizzakäse | schnittkäse | reibkäse, pt: queijo | queijo canastra | queijo reino | queijo manteiga | queijo colonial | queijo bola | queijo estepe, nl: kaas | kazen | nagelkaas | reypenaer | old amsterdam | beemster | maaslander | leerdammer | brokkelkaas, sv: ost | ostar | grevé | svecia | hushållsost | wrångebäck | almnäs tegel | brännvinsost | kryddost | mesost | hårdost, pl: ser | sery | serowy | serem | sera | serów | maasdamer | bursztyn, cs: sýr | sýrový | sýrem | sýry | madeland | primátor, ru: сыр | сырный | сыры | чиз | российский сыр | пошехонский | качотта, uk: сир | сирний | сири | чіз | маасдам | качота, bg: сирена | чийз | сиренце, el: τυρί | τυριά | τυρο | τυριών, tr: peynir | peynirli, ar: جبن | جبنة | أجبان | تشيز | جبن مشكل | جبنه رومي | مجدولة | شلل | شيز, he: גבינה | גבינות | גבינת | צ'יז | גבנ"צ, hi: चीज़ | चीज | चीज़ी, th: ชีส | เนยแข็ง | ชีสซี่ | ชีท | ชีสส์, vi: phô mai | pho mát | phomai | phó mát | fomai | phomat | phô mai con bò cười | phô mát | pho mai | phô mai sợi | phô mai kéo sợi | phô mai bào | bột phô mai, id: keju | kju | keju parut | keju leleh | kraft | prochiz | chese | cheez | ciz, ms: keju | chese | cheez | ciz | cheese tarik, zh: 芝士 | 奶酪 | 起司 | 乳酪 | 干酪 | 起士 | 芝心 | 芝香, ja: チーズ | フロマージュ | フォルマッジ | チーズイン | チー, ko: 치즈 | 눈꽃치즈 | 치즈토핑 | 퐁듀치즈 | 콰트로치즈 | 딥치즈 | 치즈크러스트 }
 
 parmesan:
   is: cheese
@@ -14,7 +14,7 @@ parmesan:
   per100g: { kcal: 392, protein: 35.8, carb: 3.2, fat: 25, fibre: 0, sugar: 0.1, sodium: 1175 }
   tags: [rennet]
   serving: 15
-  names: { en: parmigiano | parmigiano reggiano | parmesan cheese | reggiano | parmesan shavings | parmesan crisps | parm, es: parmesano | queso parmesano, fr: parmesan, it: parmigiano | parmigiano reggiano, de: parmesan, pt: parmesão, nl: parmezaan | parmezaanse kaas, sv: parmesan, pl: parmezan, cs: parmazán | parmezán, ru: пармезан, uk: пармезан, bg: пармезан, el: παρμεζάνα, tr: parmesan | parmesan peyniri, ar: بارميزان | بارمزان | بارميجان | برميزان, he: פרמזן | פרמז'ן, hi: पार्मेज़ान | परमेसन, th: พาร์เมซาน | พาเมซาน, vi: phô mai parmesan, id: keju parmesan, ms: keju parmesan, zh: 帕玛森 | 帕尔马干酪 | 帕马森 | 巴马臣 | 巴马干酪, ja: パルメザン | パルミジャーノ | 粉チーズ, ko: 파마산 | 파르메산 | 파르미지아노 }
+  names: { en: parmigiano | parmigiano reggiano | parmesan cheese | reggiano | parmesan shavings | parmesan crisps | parm, es: parmesano | queso parmesano, fr: parmesan, it: parmigiano | parmigiano reggiano, de: parmesan, pt: parmesão, nl: parmezaan | parmezaanse kaas, sv: parmesan, pl: parmezan, cs: parmazán | parmezán, ru: пармезан, uk: пармезан, bg: пармезан, el: παρμεζάνα, tr: parmesan | parmesan peyniri, ar: بارميزان | بارمزان | بارميجان | برميزان, he: פרמזן | פרמז'ן | פרמזנו | פרמיג'נו, hi: पार्मेज़ान | परमेसन, th: พาร์เมซาน | พาเมซาน, vi: phô mai parmesan, id: keju parmesan, ms: keju parmesan, zh: 帕玛森 | 帕尔马干酪 | 帕马森 | 巴马臣 | 巴马干酪, ja: パルメザン | パルミジャーノ | 粉チーズ, ko: 파마산 | 파르메산 | 파르미지아노 }
 
 grana padano:
   is: cheese
@@ -24,7 +24,7 @@ grana padano:
   usually: [egg]
   tags: [rennet]
   serving: 15
-  names: { en: grana | padano, it: grana | grana padano, ru: грана падано, uk: грана падано, ja: グラナパダーノ, ko: 그라나파다노, de: hartkäse }
+  names: { en: grana | padano, it: grana | grana padano, ru: грана падано, uk: грана падано, ja: グラナパダーノ, ko: 그라나파다노, de: hartkäse, cs: gran moravia | moravia }
 
 pecorino:
   is: cheese
@@ -32,7 +32,7 @@ pecorino:
   per100g: { kcal: 387, protein: 31.8, carb: 3.6, fat: 26.9, fibre: 0, sugar: 0.7, sodium: 1433 }
   tags: [rennet]
   serving: 15
-  names: { en: pecorino romano | romano | romano cheese | pecorino sardo | cacio, it: pecorino | cacio, ru: пекорино, uk: пекоріно, bg: пекорино, el: πεκορίνο, ar: بيكورينو, he: פקורינו, zh: 佩科里诺, ja: ペコリーノ, ko: 페코리노 }
+  names: { en: pecorino romano | romano | romano cheese | pecorino sardo | cacio, it: pecorino | cacio, ru: пекорино, uk: пекоріно, bg: пекорино, el: πεκορίνο, ar: بيكورينو, he: פקורינו | פיקורינו, zh: 佩科里诺, ja: ペコリーノ, ko: 페코리노 }
 
 mozzarella:
   is: cheese
@@ -259,7 +259,7 @@ camembert:
   usda: 172178
   per100g: { kcal: 300, protein: 19.8, carb: 0.5, fat: 24.3, fibre: 0, sugar: 0.5, sodium: 842 }
   serving: 60
-  names: { en: hermelin, fr: camembert | calendos | claquos, cs: hermelín, ru: камамбер, uk: камамбер, bg: камембер, el: καμαμπέρ, he: קממבר, zh: 卡门贝尔 | 金文毕, ja: カマンベール, ko: 까망베르 | 카망베르 }
+  names: { en: hermelin, fr: camembert | calendos | claquos, cs: hermelín | encián | plesnivec | kamadet | sedlčanský, ru: камамбер, uk: камамбер, bg: камембер, el: καμαμπέρ, he: קממבר, zh: 卡门贝尔 | 金文毕, ja: カマンベール, ko: 까망베르 | 카망베르, ar: كاممبير, tr: kamamber }
 
 goat cheese:
   is: cheese
@@ -289,7 +289,7 @@ white cheese:
   nearest: true
   per100g: { kcal: 265, protein: 14.2, carb: 3.9, fat: 21.5, fibre: 0, sugar: 0, sodium: 1139 }
   serving: 50
-  names: { en: sirene | brined cheese | beyaz peynir | telemea | bulgarian cheese | tulum cheese, de: hirtenkäse | weißkäse | salzlakenkäse | balkankäse | hirtenkäsewürfel | salatkäse, sv: salladsost, cs: balkánský sýr | balkán, ru: чанах, bg: сирене | бяло сирене | краве сирене, el: λευκό τυρί, tr: beyaz peynir | tulum | tulum peyniri | ezine | otlu peynir | örgü peynir | mihaliç | köy peyniri, ar: جبنة بيضاء | دمياطي | مش | جبنة براميلي | نابلسية | قريش | جبنة بلغارية | اسطنبولي, he: בולגרית | גבינה בולגרית | צפתית | גבינה צפתית | ברינזה | גבינת חמד | גבינה מלוחה | ג'יבנה }
+  names: { en: sirene | brined cheese | beyaz peynir | telemea | bulgarian cheese | tulum cheese, de: hirtenkäse | weißkäse | salzlakenkäse | balkankäse | hirtenkäsewürfel | salatkäse, sv: salladsost, cs: balkánský sýr | balkán, ru: чанах, bg: сирене | бяло сирене | краве сирене, el: λευκό τυρί, tr: beyaz peynir | tulum | tulum peyniri | ezine | otlu peynir | örgü peynir | mihaliç | köy peyniri, ar: جبنة بيضاء | دمياطي | مش | جبنة براميلي | نابلسية | قريش | جبنة بلغارية | اسطنبولي | بلغاري, he: בולגרית | גבינה בולגרית | צפתית | גבינה צפתית | ברינזה | גבינת חמד | גבינה מלוחה | ג'יבנה }
 
 halloumi:
   is: cheese
@@ -343,7 +343,7 @@ edam:
   usda: 173419
   per100g: { kcal: 357, protein: 25, carb: 1.4, fat: 28.6, fibre: 0, sugar: 0, sodium: 973 }
   serving: 30
-  names: { en: edammer | mimolette | queso de bola, de: edamer, pt: queijo flamengo | queijo prato | queijo da ilha | queijo do reino | canastra | meia cura, nl: edammer | leidse kaas | komijnekaas | boerenkaas, cs: eidam, ru: эдам, el: ένταμ, ko: 에담, bg: едамер, uk: едам }
+  names: { en: edammer | mimolette | queso de bola, de: edamer, pt: queijo flamengo | queijo prato | queijo da ilha | queijo do reino | canastra | meia cura, nl: edammer | leidse kaas | komijnekaas | boerenkaas, cs: eidam, ru: эдам, el: ένταμ, ko: 에담, bg: едамер, uk: едам, pl: edamski, he: אדם גבינה | גבינת אדם }
 
 havarti:
   is: cheese
@@ -365,7 +365,7 @@ smoked cheese:
   usda: 171241
   nearest: true
   per100g: { kcal: 356, protein: 24.9, carb: 2.2, fat: 27.4, fibre: 0, sugar: 2.2, sodium: 819 }
-  names: { en: oscypek, de: räucherkäse, nl: rookkaas, pl: oscypek | oscypkiem | oscypki, cs: oštěpek | parenica | oštěpkový | korbáčiky | korbáčky, el: μετσοβόνε, bg: пушено сирене | пушен кашкавал, es: san simón | queso ahumado, ru: косичка }
+  names: { en: oscypek, de: räucherkäse, nl: rookkaas, pl: oscypek | oscypkiem | oscypki, cs: oštěpek | parenica | oštěpkový | korbáčiky | korbáčky, el: μετσοβόνε, bg: пушено сирене | пушен кашкавал, es: san simón | queso ahumado, ru: косичка, uk: копчений сир, tr: füme peynir | isli peynir }
 
 string cheese:
   is: cheese
@@ -410,7 +410,7 @@ cream cheese:
   usda: 173418
   per100g: { kcal: 350, protein: 6.2, carb: 5.5, fat: 34.4, fibre: 0, sugar: 3.8, sodium: 314 }
   tags: [lactose]
-  names: { en: philadelphia | philadelphia cheese | neufchatel | boursin | schmear | shmear | cheese spread | catupiry | requeijão | scallion spread, es: queso crema | queso de untar | crema de queso, fr: fromage à la crème | fromage à tartiner, it: formaggio spalmabile, de: frischkäse, pt: requeijão | catupiry | queijo creme | filadélfia | polenguinho | requeijão de corte | catupiri | catupiry original, nl: roomkaas | kruidenkaas, sv: färskost, pl: serek | serek śmietankowy | serkiem, cs: smetanový sýr | krémový sýr | lučina | žervé, ru: сливочный сыр | творожный сыр | крем-чиз | крем-сыр | креметте, uk: вершковий сир | крем-сир, bg: крема сирене | крем сирене, el: τυρί κρέμα | κατίκι, tr: krem peynir, ar: جبنة كريمي | جبن كريمي | كيري | جبن سائل, he: גבינת שמנת, hi: क्रीम चीज़, th: ครีมชีส, vi: phô mai kem | kem phô mai, id: keju krim | krim keju, ms: keju krim, zh: 奶油奶酪 | 奶油芝士 | 忌廉芝士, ja: クリームチーズ, ko: 크림치즈 | 크치 }
+  names: { en: philadelphia | philadelphia cheese | neufchatel | boursin | schmear | shmear | cheese spread | catupiry | requeijão | scallion spread, es: queso crema | queso de untar | crema de queso, fr: fromage à la crème | fromage à tartiner, it: formaggio spalmabile, de: frischkäse, pt: requeijão | catupiry | queijo creme | filadélfia | polenguinho | requeijão de corte | catupiri | catupiry original, nl: roomkaas | kruidenkaas, sv: färskost, pl: serek | serek śmietankowy | serkiem | serek philadelphia | almette, cs: smetanový sýr | krémový sýr | lučina | žervé | gervais, ru: сливочный сыр | творожный сыр | крем-чиз | крем-сыр | креметте, uk: вершковий сир | крем-сир, bg: крема сирене | крем сирене, el: τυρί κρέμα | κατίκι | φιλαδέλφεια, tr: krem peynir, ar: جبنة كريمي | جبن كريمي | كيري | جبن سائل | بوك, he: גבינת שמנת, hi: क्रीम चीज़, th: ครีมชีส, vi: phô mai kem | kem phô mai, id: keju krim | krim keju, ms: keju krim, zh: 奶油奶酪 | 奶油芝士 | 忌廉芝士, ja: クリームチーズ, ko: 크림치즈 | 크치 }
 
 cottage cheese:
   is: cheese

@@ -174,7 +174,7 @@ dijon mustard:
   nearest: true
   per100g: { kcal: 60, protein: 3.7, carb: 5.8, fat: 3.3, fibre: 4, sugar: 0.9, sodium: 1104 }
   usually: [sulphites]
-  names: { en: dijon | grey poupon | maille, es: mostaza de dijon, fr: moutarde de dijon, it: senape di digione, de: dijonsenf, pt: mostarda dijon, nl: dijonmosterd, sv: dijonsenap, pl: musztarda dijon, cs: dijonská hořčice, ru: дижонская горчица, uk: діжонська гірчиця, bg: дижонска горчица, el: μουστάρδα ντιζόν, tr: dijon hardalı, ar: خردل ديجون, he: דיז'ון, hi: डिजॉन मस्टर्ड, th: ดิจองมัสตาร์ด, vi: mù tạt dijon, id: moster dijon, ms: mustard dijon, zh: 第戎, ja: ディジョン, ko: 디종 }
+  names: { en: dijon | grey poupon | maille, es: mostaza de dijon, fr: moutarde de dijon, it: senape di digione, de: dijonsenf, pt: mostarda dijon, nl: dijonmosterd, sv: dijonsenap, pl: musztarda dijon | dijon, cs: dijonská hořčice | dijonský, ru: дижонская горчица, uk: діжонська гірчиця, bg: дижонска горчица, el: μουστάρδα ντιζόν, tr: dijon hardalı, ar: خردل ديجون, he: דיז'ון, hi: डिजॉन मस्टर्ड, th: ดิจองมัสตาร์ด, vi: mù tạt dijon, id: moster dijon, ms: mustard dijon, zh: 第戎, ja: ディジョン, ko: 디종 }
 
 wholegrain mustard:
   is: mustard
@@ -219,7 +219,7 @@ hot sauce:
   per100g: { kcal: 11, protein: 0.5, carb: 1.8, fat: 0.4, fibre: 0.3, sugar: 1.3, sodium: 2643 }
   role: sauce
   serving: 10
-  names: { en: tabasco | hot pepper sauce | louisiana hot sauce | cayenne pepper sauce | cholula | valentina | frank's red hot | texas pete | crystal hot sauce | tapatio | el yucateco | franks hot sauce | red hot sauce | redhot | truff sauce | pepper vinegar | pepper mash | chili water | fire sauce | diablo sauce | inferno sauce | atomic sauce | suicide sauce | ghost sauce | naga sauce, es: salsa picante, fr: sauce piquante, pt: molho de pimenta, pl: ostry sos, ru: табаско | острый соус, bg: лют сос, tr: acı sos, ar: شطة | صوص حار, zh: 辣椒仔 | 辣椒酱 | 酸辣酱 | 辣酱, ja: タバスコ, ko: 핫소스, id: saus sambal | saos sambal | saos cabe | saus cabai | saus pedas | saos pedas | saos sambel | saus cabe, ms: sos cili | sos pedas }
+  names: { en: tabasco | hot pepper sauce | louisiana hot sauce | cayenne pepper sauce | cholula | valentina | frank's red hot | texas pete | crystal hot sauce | tapatio | el yucateco | franks hot sauce | red hot sauce | redhot | truff sauce | pepper vinegar | pepper mash | chili water | fire sauce | diablo sauce | inferno sauce | atomic sauce | suicide sauce | ghost sauce | naga sauce, es: salsa picante, fr: sauce piquante, pt: molho de pimenta, pl: ostry sos | sos chilli, ru: табаско | острый соус, bg: лют сос, tr: acı sos, ar: شطة | صوص حار, zh: 辣椒仔 | 辣椒酱 | 酸辣酱 | 辣酱, ja: タバスコ, ko: 핫소스, id: saus sambal | saos sambal | saos cabe | saus cabai | saus pedas | saos pedas | saos sambel | saus cabe, ms: sos cili | sos pedas, he: טבסקו, el: ταμπάσκο, uk: табаско, cs: chilli omáčka }
 
 sriracha:
   is: chili

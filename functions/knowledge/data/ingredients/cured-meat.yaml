@@ -13,7 +13,7 @@ ham:
   is: cured meat
   usda: 173864
   per100g: { kcal: 164, protein: 16.6, carb: 3.6, fat: 8.8, fibre: 1.3, sugar: 1, sodium: 814 }
-  names: { en: cooked ham | smoked ham | black forest ham | virginia ham | country ham | gammon | leg ham | prosciutto cotto | york ham | tasso | wiltshire ham | city ham | pit ham | honey ham | tavern ham | rosemary ham | jambon de paris | paris ham | surryano | ham off the bone | prosciuttini | cotto | chipped ham | smithfield ham | boiled ham | picnic ham | ham hough | tasso ham, es: jamón | jamón york | jamón cocido | jamón dulce | york, fr: jambon | jambon blanc | noix de jambon, it: prosciutto | prosciutto cotto | cotto | prosc, de: schinken | kochschinken | nussschinken | lachsschinken | hinterschinken | beinschinken | schinkenmantel | formvorderschinken | vorderschinken | formschinken | formfleischschinken | formfleischvorderschinken | hinterkochschinken | katenschinken, pt: fiambre | presunto, nl: ham | achterham | beenham | borromea | schouderham | boerenham | gegrilde ham, sv: skinka | skink | julskinka, pl: szynka, cs: šunka | šunkový, ru: ветчина | окорок | буженина, uk: шинка | буженина, bg: шунка, el: ζαμπόν, tr: jambon, ar: هام | جامبون, he: האם | שינקן, hi: हैम, th: แฮม, vi: giăm bông | dăm bông | thịt nguội | jambon | giăm bông heo | dăm bông heo | chân giò muối | chân giò hun khói, id: ham, ms: ham, zh: 火腿, ja: ハム, ko: 잠봉 }
+  names: { en: cooked ham | smoked ham | black forest ham | virginia ham | country ham | gammon | leg ham | prosciutto cotto | york ham | tasso | wiltshire ham | city ham | pit ham | honey ham | tavern ham | rosemary ham | jambon de paris | paris ham | surryano | ham off the bone | prosciuttini | cotto | chipped ham | smithfield ham | boiled ham | picnic ham | ham hough | tasso ham, es: jamón | jamón york | jamón cocido | jamón dulce | york, fr: jambon | jambon blanc | noix de jambon, it: prosciutto | prosciutto cotto | cotto | prosc, de: schinken | kochschinken | nussschinken | lachsschinken | hinterschinken | beinschinken | schinkenmantel | formvorderschinken | vorderschinken | formschinken | formfleischschinken | formfleischvorderschinken | hinterkochschinken | katenschinken, pt: fiambre | presunto, nl: ham | achterham | beenham | borromea | schouderham | boerenham | gegrilde ham, sv: skinka | skink | julskinka, pl: szynka | szyneczka, cs: šunka | šunkový, ru: ветчина | окорок | буженина, uk: шинка | буженина, bg: шунка, el: ζαμπόν, tr: jambon, ar: هام | جامبون, he: האם | שינקן, hi: हैम, th: แฮม, vi: giăm bông | dăm bông | thịt nguội | jambon | giăm bông heo | dăm bông heo | chân giò muối | chân giò hun khói, id: ham, ms: ham, zh: 火腿, ja: ハム, ko: 잠봉 }
 
 prosciutto:
   is: ham
@@ -28,7 +28,7 @@ serrano ham:
   nearest: true
   per100g: { kcal: 195, protein: 27.8, carb: 0.3, fat: 8.3, fibre: 0, sugar: 0, sodium: 2695 }
   serving: 50
-  names: { en: jamon | jamón serrano | jamón ibérico | iberico ham | iberian ham | pata negra | spanish ham, es: jamón serrano | jamón ibérico | paleta ibérica | jamón de bellota | serrana, de: serranoschinken, nl: serranoham, ru: хамон, uk: хамон, bg: хамон, zh: 伊比利亚火腿, ja: ハモンセラーノ, ko: 하몽 }
+  names: { en: jamon | jamón serrano | jamón ibérico | iberico ham | iberian ham | pata negra | spanish ham, es: jamón serrano | jamón ibérico | paleta ibérica | jamón de bellota | serrana, de: serranoschinken, nl: serranoham, ru: хамон, uk: хамон, bg: хамон, zh: 伊比利亚火腿, ja: ハモンセラーノ, ko: 하몽, he: חמון, el: χαμόν }
 
 speck:
   is: ham
@@ -161,7 +161,7 @@ deli turkey:
   per100g: { kcal: 106, protein: 14.8, carb: 2.2, fat: 3.8, fibre: 0, sugar: 0.9, sodium: 810 }
   tags: [processed]
   serving: 80
-  names: { en: smoked turkey | turkey ham | sliced turkey | turkey pastrami, es: jamón de pavo, fr: jambon de dinde, it: fesa di tacchino, de: putenschinken, pt: peito de peru | blanquet | chester, tr: hindi füme, ar: تركي مدخن | حبش مدخن | رومي مدخن | تيركي }
+  names: { en: smoked turkey | turkey ham | sliced turkey | turkey pastrami, es: jamón de pavo, fr: jambon de dinde, it: fesa di tacchino, de: putenschinken, pt: peito de peru | blanquet | chester, tr: hindi füme, ar: تركي مدخن | حبش مدخن | رومي مدخن | تيركي, bg: пуешко филе пушено | пуешка шунка, he: פסטרמה הודו }
 
 smoked pork:
   is: cured meat
@@ -400,7 +400,7 @@ mortadella:
   per100g: { kcal: 311, protein: 16.4, carb: 3.1, fat: 25.4, fibre: 0, sugar: 0, sodium: 1246 }
   usually: [treeNuts]
   sometimes: [dairy]
-  names: { en: mortadela, es: mortadela, fr: mortadelle, pt: mortadela, ru: мортаделла, el: μορταδέλα, ar: مرتديلا, ja: モルタデッラ, it: mortazza }
+  names: { en: mortadela, es: mortadela, fr: mortadelle, pt: mortadela, ru: мортаделла, el: μορταδέλα, ar: مرتديلا, ja: モルタデッラ, it: mortazza, bg: мортадела, he: מורטדלה }
 
 bologna:
   is: sausage

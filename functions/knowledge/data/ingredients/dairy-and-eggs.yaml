@@ -43,7 +43,7 @@ buttermilk:
   per100g: { kcal: 43, protein: 3.5, carb: 4.8, fat: 1.1, fibre: 0, sugar: 5.4, sodium: 92 }
   role: liquid
   serving: 40
-  names: { en: butter milk | soured milk, es: suero de mantequilla | suero de leche, fr: babeurre | lait ribot | lait fermenté, it: latticello, de: buttermilch | dickmilch, pt: leitelho, nl: karnemelk, sv: kärnmjölk, pl: maślanka | zsiadłe mleko, cs: podmáslí, ru: пахта | простокваша, uk: маслянка | кисляк, bg: мътеница, el: βουτυρόγαλα | ξινόγαλα, tr: yayık altı suyu, ar: مخيض | لبن رائب, he: חובצה | רוויון, hi: बटरमिल्क, th: บัตเตอร์มิลค์, vi: sữa bơ, id: susu mentega, ms: susu mentega, zh: 酪乳, ja: バターミルク, ko: 버터밀크 }
+  names: { en: butter milk | soured milk, es: suero de mantequilla | suero de leche, fr: babeurre | lait ribot | lait fermenté, it: latticello, de: buttermilch | dickmilch, pt: leitelho, nl: karnemelk, sv: kärnmjölk, pl: maślanka | zsiadłe mleko, cs: podmáslí, ru: пахта | простокваша, uk: маслянка | кисляк | пахта, bg: мътеница, el: βουτυρόγαλα | ξινόγαλα, tr: yayık altı suyu, ar: مخيض | لبن رائب, he: חובצה | רוויון, hi: बटरमिल्क, th: บัตเตอร์มิลค์, vi: sữa bơ, id: susu mentega, ms: susu mentega, zh: 酪乳, ja: バターミルク, ko: 버터밀크 }
 
 condensed milk:
   is: milk
@@ -146,7 +146,7 @@ crème fraîche:
   nearest: true
   per100g: { kcal: 292, protein: 2.2, carb: 3, fat: 30.9, fibre: 0, sugar: 3, sodium: 34 }
   serving: 30
-  names: { fr: crème fraîche | crème épaisse | crème crue, de: crème fraîche, sv: crème fraiche, ru: крем-фреш, he: קרם פרש }
+  names: { fr: crème fraîche | crème épaisse | crème crue, de: crème fraîche, sv: crème fraiche, ru: крем-фреш, he: קרם פרש, bg: крем фреш, uk: крем-фреш, el: κρεμ φρες }
 
 yogurt:
   is: dairy
@@ -155,7 +155,7 @@ yogurt:
   tags: [lactose]
   role: sauce
   serving: 80
-  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový, ru: йогурт | йогуртовый | мацони | катык, uk: йогурт | йогуртовий | мацоні, bg: кисело мляко | йогурт, el: γιαούρτι | γιαουρτιού, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama, ar: زبادي | لبن | روب | لبن رايب | رايب, he: יוגורט, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
+  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový, ru: йогурт | йогуртовый | мацони | катык | скир, uk: йогурт | йогуртовий | мацоні, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama, ar: زبادي | لبن | روب | لبن رايب | رايب, he: יוגורט, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
 
 greek yogurt:
   is: yogurt
@@ -180,13 +180,13 @@ labneh:
   nearest: true
   per100g: { kcal: 97, protein: 9, carb: 4, fat: 5, fibre: 0, sugar: 4, sodium: 35 }
   serving: 70
-  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca, ru: лабне, tr: labne, ar: لبنة, he: לבנה | לאבנה }
+  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca, ru: лабне, tr: labne, ar: لبنة, he: לבנה | לאבנה, bg: лабне, el: λαμπνέ, uk: лабне }
 
 kefir:
   is: milk
   usda: 11115400
   per100g: { kcal: 52, protein: 3.6, carb: 7.5, fat: 1, fibre: 0, sugar: 6.9, sodium: 38 }
-  names: { en: ryazhenka | filmjölk, es: kéfir, fr: kéfir, sv: filmjölk, pl: kefir, cs: kefír, ru: кефир | ряженка | кумыс | варенец | снежок, uk: кефір | ряжанка | гуслянка, bg: кефир, el: κεφίρ, tr: kefir }
+  names: { en: ryazhenka | filmjölk, es: kéfir, fr: kéfir, sv: filmjölk, pl: kefir, cs: kefír, ru: кефир | ряженка | кумыс | варенец | снежок, uk: кефір | ряжанка | гуслянка, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير }
 
 kashk:
   is: yogurt
@@ -209,14 +209,14 @@ brown butter:
   usda: 173410
   nearest: true
   per100g: { kcal: 717, protein: 0.9, carb: 0.1, fat: 81.1, fibre: 0, sugar: 0.1, sodium: 643 }
-  names: { en: browned butter | beurre noisette | burnt butter | nut-brown butter | noisette butter, es: mantequilla avellana | mantequilla tostada, fr: beurre noisette, it: burro nocciola, de: braune butter, sv: brynt smör, ja: 焦がしバター, nl: bruine boter }
+  names: { en: browned butter | beurre noisette | burnt butter | nut-brown butter | noisette butter, es: mantequilla avellana | mantequilla tostada, fr: beurre noisette, it: burro nocciola, de: braune butter, sv: brynt smör, ja: 焦がしバター, nl: bruine boter, cs: hnědé máslo | oříškové máslo hnědé, pl: palone masło, he: חמאה חומה, bg: кафяво масло }
 
 ghee:
   is: butter
   usda: 81204000
   per100g: { kcal: 876, protein: 0.3, carb: 0, fat: 99.5, fibre: 0, sugar: 0, sodium: 2 }
   serving: 12
-  names: { en: clarified butter | desi ghee | samneh | smen | butterfat | butter oil, es: mantequilla clarificada, fr: beurre clarifié, it: burro chiarificato, de: butterschmalz | ghee, pt: manteiga clarificada | manteiga de garrafa, nl: geklaarde boter, sv: skirat smör, pl: masło klarowane, cs: přepuštěné máslo | ghí, ru: топлёное масло | гхи, uk: топлене масло | пряжене масло, bg: гхи, el: βούτυρο γκι, tr: sade yağ | sadeyağ, ar: سمن | سمنة | سمن بلدي, he: גהי | סמנה, hi: घी | देसी घी, th: เนยใส, vi: bơ ghee, id: minyak samin, ms: minyak sapi, zh: 酥油, ja: ギー, ko: 기버터 }
+  names: { en: clarified butter | desi ghee | samneh | smen | butterfat | butter oil, es: mantequilla clarificada, fr: beurre clarifié, it: burro chiarificato, de: butterschmalz | ghee, pt: manteiga clarificada | manteiga de garrafa, nl: geklaarde boter, sv: skirat smör, pl: masło klarowane, cs: přepuštěné máslo | ghí, ru: топлёное масло | гхи, uk: топлене масло | пряжене масло | гхі, bg: гхи, el: βούτυρο γκι, tr: sade yağ | sadeyağ, ar: سمن | سمنة | سمن بلدي, he: גהי | סמנה, hi: घी | देसी घी, th: เนยใส, vi: bơ ghee, id: minyak samin, ms: minyak sapi, zh: 酥油, ja: ギー, ko: 기버터 }
 
 egg:
   usda: 171287

@@ -7,7 +7,7 @@ fish:
   tags: [fish]
   role: protein
   serving: 150
-  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí, ru: рыба | рыбный | рыбка, uk: риба | рибний, bg: риба | рибен | рибна | рибни | рибено, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼 | 肚档 | 肚裆 | 甩水, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 | 어만두 }
+  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí | rybička, ru: рыба | рыбный | рыбка, uk: риба | рибний | рибка, bg: риба | рибен | рибна | рибни | рибено | рибки | рибка, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼 | 肚档 | 肚裆 | 甩水, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 | 어만두 }
 
 white fish:
   is: fish
@@ -33,21 +33,21 @@ trout:
   usda: 173718
   per100g: { kcal: 168, protein: 23.8, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 61 }
   serving: 180
-  names: { en: rainbow trout | brown trout | sea trout | ocean trout | steelhead | chalk stream trout | chalkstream | speckled trout | ruby trout | golden trout | brook trout, es: trucha | trucha de mar, fr: truite | truite de mer | truite saumonée | truite au bleu, it: trota, de: forelle | forellen | lachsforelle, pt: truta, nl: forel, sv: öring | forell | regnbåge, pl: pstrąg, cs: pstruh, ru: форель, uk: форель | пструг, bg: пъстърва, el: πέστροφα, tr: alabalık, ar: تراوت | سلمون مرقط, he: פורל | טרוטה, hi: ट्राउट, th: ปลาเทราต์, vi: cá hồi vân, id: ikan trout, ms: ikan trout, zh: 鳟鱼 | 虹鳟, ja: 鱒 | ニジマス | トラウト | やまめ | ヤマメ | マス, ko: 송어 | 산천어 }
+  names: { en: rainbow trout | brown trout | sea trout | ocean trout | steelhead | chalk stream trout | chalkstream | speckled trout | ruby trout | golden trout | brook trout, es: trucha | trucha de mar, fr: truite | truite de mer | truite saumonée | truite au bleu, it: trota, de: forelle | forellen | lachsforelle, pt: truta, nl: forel, sv: öring | forell | regnbåge, pl: pstrąg, cs: pstruh, ru: форель, uk: форель | пструг, bg: пъстърва | пастърва, el: πέστροφα, tr: alabalık, ar: تراوت | سلمون مرقط, he: פורל | טרוטה, hi: ट्राउट, th: ปลาเทราต์, vi: cá hồi vân, id: ikan trout, ms: ikan trout, zh: 鳟鱼 | 虹鳟, ja: 鱒 | ニジマス | トラウト | やまめ | ヤマメ | マス, ko: 송어 | 산천어 }
 
 arctic char:
   is: fish
   usda: 173718
   nearest: true
   per100g: { kcal: 168, protein: 23.8, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 61 }
-  names: { en: charr | arctic charr | char fillet, fr: omble | omble chevalier | féra, it: salmerino | coregone | lavarello, de: saibling | felchen | renke | reinanke | maräne | äsche, sv: röding | sik, pl: sieja, cs: siven, ru: голец | сиг | муксун | омуль | нельма | хариус, ja: 岩魚 | イワナ }
+  names: { en: charr | arctic charr | char fillet, fr: omble | omble chevalier | féra, it: salmerino | coregone | lavarello, de: saibling | felchen | renke | reinanke | maräne | äsche, sv: röding | sik, pl: sieja | palia, cs: siven, ru: голец | сиг | муксун | омуль | нельма | хариус, ja: 岩魚 | イワナ, uk: голець }
 
 tuna:
   is: fish
   usda: 172006
   per100g: { kcal: 130, protein: 29.2, carb: 0, fat: 0.6, fibre: 0, sugar: 0, sodium: 54 }
   serving: 120
-  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra, fr: thon, it: tonno | mosciame, de: thunfisch | tunfisch | thon, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
+  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra, fr: thon, it: tonno | mosciame, de: thunfisch | tunfisch | thon, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
 
 canned tuna:
   is: tuna
@@ -78,7 +78,7 @@ bonito flakes:
   per100g: { kcal: 290, protein: 62.8, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 7027 }
   role: topping
   serving: 3
-  names: { en: katsuobushi | dried bonito | okaka | fish flakes | maldive fish, es: copos de bonito, fr: bonite séchée, de: bonitoflocken, ru: стружка тунца, uk: стружка тунця, th: ปลาแห้งญี่ปุ่น, vi: cá bào | cá ngừ bào, zh: 木鱼花 | 柴鱼 | 柴鱼片, ja: 鰹節 | かつお節 | かつおぶし | おかか | 削り節 | 花かつお | 魚粉 | 土佐, ko: 가쓰오부시 | 가쓰오 | 가츠오부시 | 가츠오 | 가다랑어포 | 가쯔오 | 가쯔오부시 }
+  names: { en: katsuobushi | dried bonito | okaka | fish flakes | maldive fish, es: copos de bonito, fr: bonite séchée, de: bonitoflocken, ru: стружка тунца, uk: стружка тунця, th: ปลาแห้งญี่ปุ่น, vi: cá bào | cá ngừ bào, zh: 木鱼花 | 柴鱼 | 柴鱼片, ja: 鰹節 | かつお節 | かつおぶし | おかか | 削り節 | 花かつお | 魚粉 | 土佐, ko: 가쓰오부시 | 가쓰오 | 가츠오부시 | 가츠오 | 가다랑어포 | 가쯔오 | 가쯔오부시, bg: бонито люспи, he: בוניטו שבבי | קצואובושי }
 
 yellowtail:
   is: fish
@@ -219,7 +219,7 @@ whiting:
   is: white fish
   usda: 175161
   per100g: { kcal: 116, protein: 23.5, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 132 }
-  names: { en: king george whiting | kisu | flathead | pouting | pout, es: bacaladilla | merlán, fr: merlan | tacaud, de: wittling | merlan, pt: badejo | faneca, nl: wijting, sv: vitling, ru: путассу, bg: меджид, tr: mezgit, ar: ميرلان, ja: 鱚 | きす | キス | こち, ko: 보리멸 }
+  names: { en: king george whiting | kisu | flathead | pouting | pout, es: bacaladilla | merlán, fr: merlan | tacaud, de: wittling | merlan, pt: badejo | faneca, nl: wijting, sv: vitling, ru: путассу | мерланг, bg: меджид | лихнус, tr: mezgit, ar: ميرلان, ja: 鱚 | きす | キス | こち, ko: 보리멸, pl: witlinek, uk: мерланг | путасу }
 
 threadfin:
   is: fish
@@ -401,13 +401,13 @@ gurnard:
   usda: 175131
   nearest: true
   per100g: { kcal: 109, protein: 22.2, carb: 0, fat: 1.6, fibre: 0, sugar: 0, sodium: 89 }
-  names: { en: sea robin, fr: grondin, it: gallinella, de: knurrhahn, nl: rode poon | poon, tr: kırlangıç, ja: ホウボウ }
+  names: { en: sea robin, fr: grondin, it: gallinella, de: knurrhahn, nl: rode poon | poon, tr: kırlangıç, ja: ホウボウ, ru: морской петух, bg: морска лястовица, el: καπόνι }
 
 rockfish:
   is: white fish
   usda: 175131
   per100g: { kcal: 109, protein: 22.2, carb: 0, fat: 1.6, fibre: 0, sugar: 0, sodium: 89 }
-  names: { en: redfish | ocean perch | scorpionfish | scorpion fish | rock cod | rascasse | nodoguro | lionfish | mebaru | ainame, es: cabracho | gallineta | escórpora, fr: rascasse | sébaste, it: scorfano, de: rotbarsch | goldbarsch | drachenkopf, pt: cantarilho | rascasso, nl: roodbaars, sv: kungsfisk | uer, pl: karmazyn, cs: okouník, ru: морской окунь | бычки, uk: морський окунь | бички, bg: попчета, el: σκορπίνα, tr: iskorpit, ar: سمك العقرب, he: עקרבנון, th: ปลากะรังหัวโขน, vi: cá mặt quỷ, id: ikan lepu, ms: ikan lepu, zh: 石狗公, ja: のどぐろ | ノドグロ | メバル | カサゴ | きんき | キンキ | 赤魚 | あいなめ | アイナメ | おこぜ | オコゼ | 黒むつ | 赤むつ | ムツ | めばる | かさご | そい, ko: 우럭 | 볼락 | 적어 | 열기 | 장문볼락 }
+  names: { en: redfish | ocean perch | scorpionfish | scorpion fish | rock cod | rascasse | nodoguro | lionfish | mebaru | ainame, es: cabracho | gallineta | escórpora, fr: rascasse | sébaste, it: scorfano, de: rotbarsch | goldbarsch | drachenkopf, pt: cantarilho | rascasso, nl: roodbaars, sv: kungsfisk | uer, pl: karmazyn, cs: okouník, ru: морской окунь | бычки | скорпена | морской ёрш, uk: морський окунь | бички, bg: попчета | скорпид, el: σκορπίνα, tr: iskorpit, ar: سمك العقرب, he: עקרבנון, th: ปลากะรังหัวโขน, vi: cá mặt quỷ, id: ikan lepu, ms: ikan lepu, zh: 石狗公, ja: のどぐろ | ノドグロ | メバル | カサゴ | きんき | キンキ | 赤魚 | あいなめ | アイナメ | おこぜ | オコゼ | 黒むつ | 赤むつ | ムツ | めばる | かさご | そい, ko: 우럭 | 볼락 | 적어 | 열기 | 장문볼락 }
 
 pomfret:
   is: fish
@@ -476,7 +476,7 @@ basa:
   usda: 175166
   nearest: true
   per100g: { kcal: 144, protein: 18.4, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 119 }
-  names: { en: pangasius | swai | cream dory | river cobbler, es: panga, fr: panga, it: pangasio, de: pangasius, pt: panga, nl: panga, sv: pangasius, pl: panga, cs: pangasius | pangas, ru: пангасиус, uk: пангасіус, bg: пангасиус, el: παγκάσιους, tr: pangasius, ar: باسا, he: פנגסיוס, hi: बासा, th: ปลาดอรี่ | ดอลลี่ | ดอรี่ | ปลาสวาย | ปลาดอลลี่ | แพนกาเซียส | ดอร์รี่, vi: cá basa | cá tra | basa | ba sa | cá ba sa, id: patin | dori | dory, ms: patin | dori, zh: 巴沙鱼, ja: パンガシウス, ko: 팡가시우스 }
+  names: { en: pangasius | swai | cream dory | river cobbler, es: panga, fr: panga, it: pangasio, de: pangasius, pt: panga, nl: panga, sv: pangasius, pl: panga, cs: pangasius | pangas, ru: пангасиус, uk: пангасіус, bg: пангасиус | панга, el: παγκάσιους, tr: pangasius, ar: باسا, he: פנגסיוס, hi: बासा, th: ปลาดอรี่ | ดอลลี่ | ดอรี่ | ปลาสวาย | ปลาดอลลี่ | แพนกาเซียส | ดอร์รี่, vi: cá basa | cá tra | basa | ba sa | cá ba sa, id: patin | dori | dory, ms: patin | dori, zh: 巴沙鱼, ja: パンガシウス, ko: 팡가시우스 }
 
 carp:
   is: fish
@@ -490,7 +490,7 @@ freshwater fish:
   usda: 174185
   nearest: true
   per100g: { kcal: 162, protein: 22.9, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 63 }
-  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará, pl: lin | płoć, cs: amur | lín, ru: плотва | речная рыба | чир | пелядь, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼 | 笋壳, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ, bg: бял амур, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리 }
+  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará, pl: lin | płoć | miętus, cs: amur | lín | mník | tolstolobik, ru: плотва | речная рыба | чир | пелядь | линь | язь | жерех, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼 | 笋壳, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ, bg: бял амур | амур | платика, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리, uk: минь | лин }
 
 perch:
   is: fish
@@ -564,7 +564,7 @@ skate:
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   tags: [scaleless]
   serving: 170
-  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица, el: σαλάχι | βάτος, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 | 간재미, ja: ガンギエイ | かすべ }
+  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица | ватос, el: σαλάχι | βάτος, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 | 간재미, ja: ガンギエイ | かすべ }
 
 shark:
   is: fish
@@ -594,7 +594,7 @@ smoked fish:
   usda: 26100190
   per100g: { kcal: 116, protein: 25.2, carb: 0, fat: 1, fibre: 0, sugar: 0, sodium: 763 }
   serving: 80
-  names: { en: smoked whitefish | tinapa, es: ahumados, fr: poisson fumé, de: räucherfisch, nl: gerookte vis, ru: балык, id: ikan asap, ms: ikan salai, zh: 熏鱼, bg: пушена риба, cs: uzenáč }
+  names: { en: smoked whitefish | tinapa, es: ahumados, fr: poisson fumé, de: räucherfisch, nl: gerookte vis, ru: балык, id: ikan asap, ms: ikan salai, zh: 熏鱼, bg: пушена риба, cs: uzenáč, pl: ryba wędzona }
 
 fish maw:
   is: fish
@@ -627,7 +627,7 @@ tobiko:
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   sometimes: [soy, gluten]
   serving: 10
-  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes }
+  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes, bg: тобико, ar: توبيكو }
 
 cod roe:
   is: fish roe
@@ -661,7 +661,7 @@ surimi:
   sometimes: [soy]
   tags: [processed]
   serving: 60
-  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick | sea legs, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama | cani, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб, uk: крабові палички | сурімі | сніговий краб, bg: рулца от раци | сурими, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排 | 蟹子丸 | 蟹籽丸 | 龙虾丸, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
+  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick | sea legs, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama | cani, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб, uk: крабові палички | сурімі | сніговий краб, bg: рулца от раци | сурими | ролца от раци | рачешки ролца | рулца от рак, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排 | 蟹子丸 | 蟹籽丸 | 龙虾丸, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
 
 fish ball:
   is: fish

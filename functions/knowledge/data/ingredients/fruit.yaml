@@ -30,7 +30,7 @@ berry:
   usda: 63200100
   per100g: { kcal: 44, protein: 0.7, carb: 9.9, fat: 0.3, fibre: 2, sugar: 6.2, sodium: 0 }
   serving: 60
-  names: { en: berries | mixed berries | forest fruits | red fruits | summer berries | fruits of the forest | bumbleberry | olallieberry | triple berry | mixed berry | dewberry | juneberry | serviceberry | hedgerow | brambles | bramble berry | maqui, es: frutos rojos | frutos del bosque | bayas, fr: fruits rouges | fruits des bois | baies, it: frutti di bosco | frutti rossi | bacche, de: beere | beeren | waldbeeren | waldfrüchte, pt: frutas vermelhas | frutos vermelhos | frutos silvestres, nl: bessen | bosvruchten | rood fruit, sv: bär | skogsbär, pl: owoce leśne, cs: lesní ovoce | lesní plody, ru: ягоды | ягодный | лесные ягоды, uk: ягоди | ягідний, bg: горски плодове, el: φρούτα του δάσους | μούρα, tr: orman meyveleri | orman meyveli, ar: توت | توت مشكل, he: פירות יער, hi: बेरी, th: เบอร์รี่, vi: quả mọng, id: beri, ms: beri, zh: 莓果 | 浆果 | 莓 | 杂莓, ja: ベリー, ko: 베리 | 아로니아 }
+  names: { en: berries | mixed berries | forest fruits | red fruits | summer berries | fruits of the forest | bumbleberry | olallieberry | triple berry | mixed berry | dewberry | juneberry | serviceberry | hedgerow | brambles | bramble berry | maqui, es: frutos rojos | frutos del bosque | bayas, fr: fruits rouges | fruits des bois | baies, it: frutti di bosco | frutti rossi | bacche, de: beere | beeren | waldbeeren | waldfrüchte, pt: frutas vermelhas | frutos vermelhos | frutos silvestres, nl: bessen | bosvruchten | rood fruit, sv: bär | skogsbär, pl: owoce leśne, cs: lesní ovoce | lesní plody, ru: ягоды | ягодный | лесные ягоды, uk: ягоди | ягідний | ягід, bg: горски плодове, el: φρούτα του δάσους | μούρα, tr: orman meyveleri | orman meyveli, ar: توت | توت مشكل, he: פירות יער, hi: बेरी, th: เบอร์รี่, vi: quả mọng, id: beri, ms: beri, zh: 莓果 | 浆果 | 莓 | 杂莓, ja: ベリー, ko: 베리 | 아로니아 }
 
 tropical fruit:
   is: fruit
@@ -86,7 +86,7 @@ nectarine:
   is: peach
   usda: 169914
   per100g: { kcal: 44, protein: 1.1, carb: 10.6, fat: 0.3, fibre: 1.7, sugar: 7.9, sodium: 0 }
-  names: { es: nectarina, it: pesca noce | nettarina, de: nektarine, ru: нектарин, zh: 油桃, cs: nektarinka, el: νεκταρίνι }
+  names: { es: nectarina, it: pesca noce | nettarina, de: nektarine, ru: нектарин, zh: 油桃, cs: nektarinka, el: νεκταρίνι, bg: нектарина, pl: nektarynka, tr: nektarin, he: נקטרינה }
 
 apricot:
   is: fruit
@@ -173,7 +173,7 @@ strawberry:
   is: berry
   usda: 167762
   per100g: { kcal: 32, protein: 0.7, carb: 7.7, fat: 0.3, fibre: 2, sugar: 4.9, sodium: 1 }
-  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري, he: תות | תותים | תות שדה, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
+  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy | truskaweczka, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري, he: תות | תותים | תות שדה, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
 
 raspberry:
   is: berry
@@ -254,7 +254,7 @@ elderberry:
   usda: 171727
   per100g: { kcal: 73, protein: 0.7, carb: 18.4, fat: 0.5, fibre: 7, sugar: 0, sodium: 6 }
   serving: 25
-  names: { en: aronia | chokeberry, fr: sureau, it: sambuco, de: holunder | holler, pl: czarny bez, ru: бузина | калина | черёмуха, nl: vlierbes }
+  names: { en: aronia | chokeberry, fr: sureau, it: sambuco, de: holunder | holler, pl: czarny bez, ru: бузина | калина | черёмуха, nl: vlierbes, cs: bezinky, uk: бузина }
 
 wild berry:
   is: berry
@@ -284,7 +284,7 @@ sea buckthorn:
   nearest: true
   per100g: { kcal: 56, protein: 1.4, carb: 13.8, fat: 0.2, fibre: 4.3, sugar: 7.4, sodium: 1 }
   serving: 25
-  names: { en: seabuckthorn | seaberry, de: sanddorn, sv: havtorn, pl: rokitnik, cs: rakytník, ru: облепиха | облепиховый, uk: обліпиха | обліпиховий, zh: 沙棘 }
+  names: { en: seabuckthorn | seaberry, de: sanddorn, sv: havtorn, pl: rokitnik, cs: rakytník, ru: облепиха | облепиховый, uk: обліпиха | обліпиховий, zh: 沙棘, bg: облепиха }
 
 barberry:
   is: berry
@@ -395,7 +395,7 @@ pomelo:
   usda: 167754
   per100g: { kcal: 38, protein: 0.8, carb: 9.6, fat: 0, fibre: 1, sugar: 0, sodium: 1 }
   serving: 80
-  names: { en: pummelo | som o, ru: помело, th: ส้มโอ, vi: bưởi, id: jeruk bali, ms: limau bali, zh: 柚子 | 柚 }
+  names: { en: pummelo | som o, ru: помело, th: ส้มโอ, vi: bưởi, id: jeruk bali, ms: limau bali, zh: 柚子 | 柚, he: פומלה }
 
 yuzu:
   is: citrus
@@ -530,7 +530,7 @@ persimmon:
   per100g: { kcal: 70, protein: 0.6, carb: 18.6, fat: 0.2, fibre: 3.6, sugar: 12.5, sodium: 1 }
   tags: [fodmap]
   serving: 70
-  names: { en: sharon fruit, es: caqui, it: cachi, de: kaki, pt: caqui | dióspiro, ru: хурма, zh: 柿子 | 柿, ja: 柿, ko: 단감 | 홍시 | 곶감 | 감 | 연시, vi: quả hồng | hồng giòn, tr: cennet hurması | trabzon hurması }
+  names: { en: sharon fruit, es: caqui, it: cachi, de: kaki, pt: caqui | dióspiro, ru: хурма, zh: 柿子 | 柿, ja: 柿, ko: 단감 | 홍시 | 곶감 | 감 | 연시, vi: quả hồng | hồng giòn, tr: cennet hurması | trabzon hurması, bg: райска ябълка, uk: хурма, he: אפרסמון, ar: كاكا }
 
 lychee:
   is: fruit

@@ -156,7 +156,7 @@ cornflakes:
   tags: [grain, refined, sugar]
   role: topping
   serving: 30
-  names: { en: corn flakes | frosted flakes, es: hojuelas de maíz, pt: sucrilhos | flocos de milho, pl: płatki kukurydziane, ru: кукурузные хлопья, bg: корнфлейкс, tr: mısır gevreği, ja: コーンフレーク, ko: 콘플레이크 | 콘푸로스트, cs: kukuřičné lupínky | kukuřičných lupíncích }
+  names: { en: corn flakes | frosted flakes, es: hojuelas de maíz, pt: sucrilhos | flocos de milho, pl: płatki kukurydziane, ru: кукурузные хлопья, bg: корнфлейкс, tr: mısır gevreği, ja: コーンフレーク, ko: 콘플레이크 | 콘푸로스트, cs: kukuřičné lupínky | kukuřičných lupíncích, he: קורנפלקס, ar: كورن فليكس, el: κορν φλέικς, uk: кукурудзяні пластівці }
 
 wheat cereal:
   is: wheat
@@ -199,7 +199,7 @@ panko:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: panko breadcrumbs | panko crumbs | japanese breadcrumbs, ru: панко, uk: панко, bg: панко, el: πάνκο, ar: بانكو, he: פנקו, pt: panco }
+  names: { en: panko breadcrumbs | panko crumbs | japanese breadcrumbs, ru: панко, uk: панко, bg: панко, el: πάνκο, ar: بانكو, he: פנקו | פאנקו, pt: panco }
 
 crouton:
   is: wheat
@@ -209,7 +209,7 @@ crouton:
   tags: [refined]
   role: topping
   serving: 18
-  names: { es: picatostes | crutones | croutones | costrones | tropezones, fr: croûtons, it: crostini di pane, de: croutons | brotwürfel | kracherl, pt: croutons, nl: croutons, sv: krutonger, pl: grzanki | grzankami | grzanka, cs: krutony | krutonky, ru: сухарики | крутоны, uk: сухарики | крутони | потапці, bg: крутони, el: κρουτόν, tr: kruton, ar: كروتون | خبز محمص مكعبات, he: קרוטונים, hi: क्रूटॉन, th: ขนมปังกรอบ | กรูตอง, vi: bánh mì nướng giòn, id: kruton, ms: kruton, zh: 面包丁, ja: クルトン, ko: 크루통, en: croute | croûtes | crutons }
+  names: { es: picatostes | crutones | croutones | costrones | tropezones, fr: croûtons, it: crostini di pane, de: croutons | brotwürfel | kracherl, pt: croutons, nl: croutons, sv: krutonger, pl: grzanki | grzankami | grzanka, cs: krutony | krutonky, ru: сухарики | крутоны, uk: сухарики | крутони | потапці, bg: крутони, el: κρουτόν, tr: kruton, ar: كروتون | خبز محمص مكعبات, he: קרוטונים | קורטונים, hi: क्रूटॉन, th: ขนมปังกรอบ | กรูตอง, vi: bánh mì nướng giòn, id: kruton, ms: kruton, zh: 面包丁, ja: クルトン, ko: 크루통, en: croute | croûtes | crutons }
 
 cracker:
   is: wheat
@@ -554,7 +554,7 @@ potato chips:
   per100g: { kcal: 532, protein: 6.4, carb: 53.8, fat: 34, fibre: 3.1, sugar: 0.3, sodium: 527 }
   tags: [processed, seedOil]
   serving: 40
-  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια, tr: cips, ar: شيبس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 }
+  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια, tr: cips, ar: شيبس | تشيبس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 }
 
 popcorn:
   is: corn

@@ -94,7 +94,7 @@ tarragon:
   usda: 170937
   per100g: { kcal: 295, protein: 22.8, carb: 50.2, fat: 7.2, fibre: 7.4, sugar: 0, sodium: 62 }
   serving: 1
-  names: { en: estragon, es: estragón, fr: estragon, it: dragoncello, de: estragon, nl: dragon, sv: dragon, ru: эстрагон | тархун, tr: tarhun, bg: естрагон | тарос, cs: estragon, pt: estragão, el: εστραγκόν }
+  names: { en: estragon, es: estragón, fr: estragon, it: dragoncello, de: estragon, nl: dragon, sv: dragon, ru: эстрагон | тархун, tr: tarhun, bg: естрагон | тарос, cs: estragon, pt: estragão, el: εστραγκόν, pl: estragon, uk: естрагон, ar: طرخون, he: טרגון }
 
 marjoram:
   is: herb
@@ -124,7 +124,7 @@ lovage:
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
   sometimes: [celery]
   serving: 2
-  names: { fr: livèche, de: liebstöckel, pl: lubczyk, cs: libeček, bg: девесил, sv: libbsticka, nl: maggiplant }
+  names: { fr: livèche, de: liebstöckel, pl: lubczyk, cs: libeček, bg: девесил, sv: libbsticka, nl: maggiplant, ru: любисток, uk: любисток }
 
 epazote:
   is: herb
@@ -139,7 +139,7 @@ lemon balm:
   nearest: true
   per100g: { kcal: 44, protein: 3.3, carb: 8.4, fat: 0.7, fibre: 6.8, sugar: 0, sodium: 30 }
   serving: 2
-  names: { en: lemon verbena | verbena | lemon myrtle, fr: verveine | mélisse, de: melisse | zitronenmelisse, ru: мелисса, he: לואיזה, sv: citronmeliss, nl: citroenmelisse, it: melissa, pt: erva-cidreira, bg: маточина }
+  names: { en: lemon verbena | verbena | lemon myrtle, fr: verveine | mélisse, de: melisse | zitronenmelisse, ru: мелисса, he: לואיזה, sv: citronmeliss, nl: citroenmelisse, it: melissa, pt: erva-cidreira, bg: маточина, cs: meduňka, pl: melisa, uk: меліса, tr: melisa }
 
 bay leaf:
   is: herb
@@ -216,7 +216,7 @@ lavender:
   nearest: true
   per100g: { kcal: 131, protein: 3.3, carb: 20.7, fat: 5.9, fibre: 14.1, sugar: 0, sodium: 26 }
   serving: 1
-  names: { es: lavanda, fr: lavande, de: lavendel, ru: лаванда | лавандовый, zh: 薰衣草, ja: ラベンダー, ko: 라벤더, bg: лавандула, cs: levandule, el: λεβάντα, th: ลาเวนเดอร์ }
+  names: { es: lavanda, fr: lavande, de: lavendel, ru: лаванда | лавандовый, zh: 薰衣草, ja: ラベンダー, ko: 라벤더, bg: лавандула, cs: levandule, el: λεβάντα, th: ลาเวนเดอร์, pl: lawenda, uk: лаванда, tr: lavanta, ar: لافندر, he: לבנדר }
 
 rose petal:
   is: herb
@@ -458,7 +458,7 @@ star anise:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado }
+  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян }
 
 cardamom:
   is: spice
@@ -593,7 +593,7 @@ juniper:
   nearest: true
   per100g: { kcal: 263, protein: 6.1, carb: 72.1, fat: 8.7, fibre: 21.6, sugar: 0, sodium: 77 }
   serving: 1
-  names: { en: juniper berry, es: enebro, fr: genièvre, it: ginepro, de: wacholder, sv: enbär, pl: jałowiec, cs: jalovec, ru: можжевельник, nl: jeneverbes, pt: zimbro, uk: ялівець }
+  names: { en: juniper berry, es: enebro, fr: genièvre, it: ginepro, de: wacholder, sv: enbär, pl: jałowiec, cs: jalovec, ru: можжевельник, nl: jeneverbes, pt: zimbro, uk: ялівець, bg: хвойна, tr: ardıç }
 
 annatto:
   is: spice
@@ -709,7 +709,7 @@ cajun seasoning:
   per100g: { kcal: 282, protein: 13.5, carb: 49.7, fat: 14.3, fibre: 34.8, sugar: 7.2, sodium: 2867 }
   sometimes: [celery, mustard]
   serving: 3
-  names: { en: cajun spice | creole seasoning | blackening spice | blackened seasoning | blackening | blackening seasoning, ja: ケイジャンスパイス, ko: 케이준시즈닝, nl: cajun | cajunkruiden }
+  names: { en: cajun spice | creole seasoning | blackening spice | blackened seasoning | blackening | blackening seasoning, ja: ケイジャンスパイス, ko: 케이준시즈닝, nl: cajun | cajunkruiden, ar: كاجن | كيجن | كاجون }
 
 taco seasoning:
   is: spice

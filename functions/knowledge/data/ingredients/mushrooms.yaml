@@ -6,13 +6,13 @@ mushroom:
   tags: [fodmap]
   role: vegetable
   serving: 60
-  names: { en: wild mushroom | mixed mushrooms | forest mushroom | funghi | fungi | shroom | kinoko | khumb | lion's mane | lobster mushroom | chicken of the woods | huitlacoche | kumbh | cinnamon cap | blue foot | blewit | mousseron | st george's mushroom | yellowfoot | trompette | trompettes de la mort | pied de mouton | cauliflower mushroom | candy cap | puffball | pom pom mushroom | foraged mushrooms | shrooms | mush | mushies | porcino | chiodini | cardoncelli | pioppino | hon shimeji | kennett square, es: setas | hongos | seta | perretxikos | níscalos | rovellons | gurumelos | senderuelas | amanita, fr: champignon | champignons | mousseron | forestier, it: funghi | fungo | ovoli | pioppini | prugnoli | galletti, de: pilz | pilze | schwammerl | waldpilze, pt: cogumelo | cogumelos, nl: paddenstoel | paddenstoelen | paddestoelen | bospaddenstoel, sv: svamp | trumpetsvamp | skogssvamp | taggsvamp | fårticka, pl: grzyby | grzybowy | grzybami | grzybki | kanie | kania, cs: houby | houbový | houbami | bedla | bedly | klouzky, ru: гриб | грибы | грибной | подосиновики | подберёзовики | грибочки, uk: гриби | грибний, bg: гъби | гъбен | гъба, el: μανιτάρι | μανιτάρια, tr: mantar | mantarlı, ar: فطر | مشروم | عيش الغراب, he: פטריות | פטרייה, hi: मशरूम | खुंभ, th: เห็ด | เห็ดเผาะ | เห็ดโคน | เห็ดรวม, vi: nấm | nấm mối | nấm tràm | nấm linh chi | nấm tươi, id: jamur | jamur kancing segar, ms: cendawan | kulat, zh: 蘑菇 | 菇 | 菌 | 菌菇 | 野菌 | 杂菌 | 蕈 | 鸡枞 | 猴头菇 | 鸡腿菇 | 什菇 | 杂菇 | 山菌 | 鹿茸菇 | 蘑 | 珍菌 | 山珍 | 鸡纵菌 | 栗蘑 | 干巴菌 | 虎掌菌 | 红菇 | 见手青 | 百菇 | 毛菇 | 磨菇 | 磨姑 | 毛姑, ja: きのこ | キノコ | 茸 | なめたけ | 木の子, ko: 버섯 | 머쉬룸 | 머시룸 | 능이 | 송이 | 만가닥 | 능이버섯 | 백만송이 | 풍기 | 싸리버섯 | 노루궁뎅이버섯 }
+  names: { en: wild mushroom | mixed mushrooms | forest mushroom | funghi | fungi | shroom | kinoko | khumb | lion's mane | lobster mushroom | chicken of the woods | huitlacoche | kumbh | cinnamon cap | blue foot | blewit | mousseron | st george's mushroom | yellowfoot | trompette | trompettes de la mort | pied de mouton | cauliflower mushroom | candy cap | puffball | pom pom mushroom | foraged mushrooms | shrooms | mush | mushies | porcino | chiodini | cardoncelli | pioppino | hon shimeji | kennett square, es: setas | hongos | seta | perretxikos | níscalos | rovellons | gurumelos | senderuelas | amanita, fr: champignon | champignons | mousseron | forestier, it: funghi | fungo | ovoli | pioppini | prugnoli | galletti, de: pilz | pilze | schwammerl | waldpilze, pt: cogumelo | cogumelos, nl: paddenstoel | paddenstoelen | paddestoelen | bospaddenstoel, sv: svamp | trumpetsvamp | skogssvamp | taggsvamp | fårticka, pl: grzyby | grzybowy | grzybami | grzybki | kanie | kania | gąski | kozaki, cs: houby | houbový | houbami | bedla | bedly | klouzky | ryzce, ru: гриб | грибы | грибной | подосиновики | подберёзовики | грибочки, uk: гриби | грибний | маслюки | рижики, bg: гъби | гъбен | гъба | рижики | масловки | сърнела, el: μανιτάρι | μανιτάρια, tr: mantar | mantarlı, ar: فطر | مشروم | عيش الغراب, he: פטריות | פטרייה, hi: मशरूम | खुंभ, th: เห็ด | เห็ดเผาะ | เห็ดโคน | เห็ดรวม, vi: nấm | nấm mối | nấm tràm | nấm linh chi | nấm tươi, id: jamur | jamur kancing segar, ms: cendawan | kulat, zh: 蘑菇 | 菇 | 菌 | 菌菇 | 野菌 | 杂菌 | 蕈 | 鸡枞 | 猴头菇 | 鸡腿菇 | 什菇 | 杂菇 | 山菌 | 鹿茸菇 | 蘑 | 珍菌 | 山珍 | 鸡纵菌 | 栗蘑 | 干巴菌 | 虎掌菌 | 红菇 | 见手青 | 百菇 | 毛菇 | 磨菇 | 磨姑 | 毛姑, ja: きのこ | キノコ | 茸 | なめたけ | 木の子, ko: 버섯 | 머쉬룸 | 머시룸 | 능이 | 송이 | 만가닥 | 능이버섯 | 백만송이 | 풍기 | 싸리버섯 | 노루궁뎅이버섯 }
 
 button mushroom:
   is: mushroom
   usda: 169251
   per100g: { kcal: 22, protein: 3.1, carb: 3.3, fat: 0.3, fibre: 1, sugar: 2, sodium: 5 }
-  names: { en: white mushroom | champignon | cremini | crimini | chestnut mushroom | baby bella | swiss brown | swiss brown mushroom, es: champiñón | champiñones, fr: champignons de paris, it: champignon | prataioli, de: champignon | champignons | egerlinge, pt: champignon | cogumelo paris, nl: champignon | champignons | kastanjechampignons, sv: champinjon | champinjoner | kastanjechampinjoner, pl: pieczarki | pieczarkowy | pieczarka, cs: žampiony | žampionový, ru: шампиньоны, uk: печериці | шампіньйони, bg: печурки, el: λευκά μανιτάρια, tr: kültür mantarı | kestane mantarı, ar: فطر أبيض, he: שמפיניון, hi: बटन मशरूम, th: เห็ดแชมปิญอง, vi: nấm mỡ, id: jamur kancing, ms: cendawan butang, zh: 口蘑 | 白蘑菇 | 洋菇, ja: マッシュルーム, ko: 양송이 }
+  names: { en: white mushroom | champignon | cremini | crimini | chestnut mushroom | baby bella | swiss brown | swiss brown mushroom, es: champiñón | champiñones, fr: champignons de paris, it: champignon | prataioli, de: champignon | champignons | egerlinge, pt: champignon | cogumelo paris, nl: champignon | champignons | kastanjechampignons, sv: champinjon | champinjoner | kastanjechampinjoner, pl: pieczarki | pieczarkowy | pieczarka, cs: žampiony | žampionový, ru: шампиньоны, uk: печериці | шампіньйони | печериць, bg: печурки, el: λευκά μανιτάρια, tr: kültür mantarı | kestane mantarı, ar: فطر أبيض | ماشروم, he: שמפיניון | שמפניון, hi: बटन मशरूम, th: เห็ดแชมปิญอง, vi: nấm mỡ, id: jamur kancing, ms: cendawan butang, zh: 口蘑 | 白蘑菇 | 洋菇, ja: マッシュルーム, ko: 양송이 }
 
 portobello:
   is: mushroom
@@ -26,7 +26,7 @@ shiitake:
   usda: 168437
   per100g: { kcal: 56, protein: 1.6, carb: 14.4, fat: 0.2, fibre: 2.1, sugar: 3.8, sodium: 4 }
   serving: 40
-  names: { en: shiitake mushroom | shitake | black mushroom | chinese mushroom, ru: шиитаке, uk: шиітаке, bg: шийтаке, he: שיטאקי, th: เห็ดหอม, vi: nấm hương | nấm đông cô | đông cô, id: jamur hioko, zh: 香菇 | 冬菇 | 花菇 | 北菇, ja: 椎茸 | しいたけ | シイタケ, ko: 표고 | 표고버섯 }
+  names: { en: shiitake mushroom | shitake | black mushroom | chinese mushroom, ru: шиитаке, uk: шиітаке, bg: шийтаке, he: שיטאקי | שיטאקה, th: เห็ดหอม, vi: nấm hương | nấm đông cô | đông cô, id: jamur hioko, zh: 香菇 | 冬菇 | 花菇 | 北菇, ja: 椎茸 | しいたけ | シイタケ, ko: 표고 | 표고버섯 }
 
 oyster mushroom:
   is: mushroom
@@ -54,7 +54,7 @@ shimeji:
   nearest: true
   per100g: { kcal: 33, protein: 3.3, carb: 6.1, fat: 0.4, fibre: 2.3, sugar: 1.1, sodium: 18 }
   serving: 40
-  names: { en: beech mushroom | nameko | seafood mushroom | clamshell mushroom | pioppini, zh: 蟹味菇 | 海鲜菇 | 白玉菇 | 鸿喜菇 | 滑子菇, ja: しめじ | シメジ | なめこ, ko: 만가닥버섯, vi: nấm hải sản | nấm ngọc châm }
+  names: { en: beech mushroom | nameko | seafood mushroom | clamshell mushroom | pioppini, zh: 蟹味菇 | 海鲜菇 | 白玉菇 | 鸿喜菇 | 滑子菇, ja: しめじ | シメジ | なめこ, ko: 만가닥버섯, vi: nấm hải sản | nấm ngọc châm, he: שימג'י }
 
 maitake:
   is: mushroom

@@ -100,7 +100,7 @@ hazelnut:
   usda: 170581
   per100g: { kcal: 628, protein: 15, carb: 16.7, fat: 60.8, fibre: 9.7, sugar: 4.3, sodium: 0 }
   serving: 14
-  names: { en: filbert | cobnut | hazel nut | nocciola | hazelnut butter | hazelnut paste | nocciole | piedmont hazelnut | kentish cobnut, es: avellana, fr: noisette, it: nocciola | nocciole | granella di nocciole, de: haselnuss | haselnüsse | haselnuß, pt: avelã, nl: hazelnoot | hazelnoten, sv: hasselnöt | hasselnötter | hasselnöts, pl: orzech laskowy | orzechy laskowe, cs: lískový ořech | lískové oříšky | lískooříškový | lískový, ru: фундук | лесной орех | фундучный | лещина, uk: фундук | лісовий горіх, bg: лешник | лешници | лешников, el: φουντούκι | φουντούκια, tr: fındık | fındıklı | fındığı, ar: بندق, he: אגוזי לוז | אגוז לוז, hi: हेज़लनट | हेजलनट, th: เฮเซลนัท | ฮาเซลนัท, vi: hạt phỉ, id: hazelnut | kacang hazel, ms: kacang hazel | hazelnut, zh: 榛子 | 榛果 | 榛仁, ja: ヘーゼルナッツ, ko: 헤이즐넛 | 개암 | 헤이즐럿 }
+  names: { en: filbert | cobnut | hazel nut | nocciola | hazelnut butter | hazelnut paste | nocciole | piedmont hazelnut | kentish cobnut, es: avellana, fr: noisette, it: nocciola | nocciole | granella di nocciole, de: haselnuss | haselnüsse | haselnuß, pt: avelã, nl: hazelnoot | hazelnoten, sv: hasselnöt | hasselnötter | hasselnöts, pl: orzech laskowy | orzechy laskowe, cs: lískový ořech | lískové oříšky | lískooříškový | lískový, ru: фундук | лесной орех | фундучный | лещина, uk: фундук | лісовий горіх | ліщина, bg: лешник | лешници | лешников, el: φουντούκι | φουντούκια, tr: fındık | fındıklı | fındığı, ar: بندق, he: אגוזי לוז | אגוז לוז, hi: हेज़लनट | हेजलनट, th: เฮเซลนัท | ฮาเซลนัท, vi: hạt phỉ, id: hazelnut | kacang hazel, ms: kacang hazel | hazelnut, zh: 榛子 | 榛果 | 榛仁, ja: ヘーゼルナッツ, ko: 헤이즐넛 | 개암 | 헤이즐럿 }
 
 pecan:
   is: tree nut
@@ -280,7 +280,7 @@ hemp seed:
   per100g: { kcal: 553, protein: 31.6, carb: 8.7, fat: 48.8, fibre: 4, sugar: 1.5, sodium: 5 }
   role: topping
   serving: 10
-  names: { en: hemp | hemp hearts, es: cáñamo, fr: chanvre, it: canapa, de: hanfsamen | hanf, zh: 火麻仁, cs: konopný, nl: hennepzaad }
+  names: { en: hemp | hemp hearts, es: cáñamo, fr: chanvre, it: canapa, de: hanfsamen | hanf, zh: 火麻仁, cs: konopný, nl: hennepzaad, bg: конопено семе, pl: nasiona konopi, ru: семена конопли }
 
 poppy seed:
   usda: 171330

@@ -7,7 +7,7 @@ offal:
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
   tags: [offal]
   serving: 110
-  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس, he: חלקי פנים, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
+  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا, he: חלקי פנים, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
 
 liver:
   is: offal
@@ -71,7 +71,7 @@ tripe:
   is: offal
   usda: 25170110
   per100g: { kcal: 89, protein: 12.6, carb: 0, fat: 3.9, fibre: 0, sugar: 0, sodium: 425 }
-  names: { en: beef tripe | honeycomb tripe | omasum | book tripe, es: tripa | pancita, fr: tripes | gras-double | pieds paquets | pieds et paquets | tripoux | tripous, it: trippa, de: kutteln | pansen, pt: tripas | bucho, nl: pens, sv: komage, pl: żołądek wołowy, cs: dršťky | držky, ru: рубец | требуха, uk: рубець, bg: шкембе, el: κοιλιά μοσχαρίσια, tr: işkembe, ar: كرشة | قشة, he: קיבת בקר, hi: ओझरी, th: ผ้าขี้ริ้ว | สไบนาง, vi: sách | lá sách | tổ ong | khăn lông | xách bò, id: babat | iso, ms: perut | babat, zh: 毛肚 | 牛肚 | 百叶 | 金钱肚 | 肚丝 | 肚 | 散丹 | 柏叶 | 牛柏叶 | 千层肚 | 肚片, ja: ミノ | センマイ | ハチノス | トリッパ | ギアラ | 上ミノ, ko: 천엽 | 양곱창 | 양깃머리 | 특양 | 소양 | 양곰탕 | 깐양 | 벌집양 }
+  names: { en: beef tripe | honeycomb tripe | omasum | book tripe, es: tripa | pancita, fr: tripes | gras-double | pieds paquets | pieds et paquets | tripoux | tripous, it: trippa, de: kutteln | pansen, pt: tripas | bucho, nl: pens, sv: komage, pl: żołądek wołowy, cs: dršťky | držky, ru: рубец | требуха, uk: рубець, bg: шкембе, el: κοιλιά μοσχαρίσια, tr: işkembe, ar: كرشة | قشة | قباوات, he: קיבת בקר, hi: ओझरी, th: ผ้าขี้ริ้ว | สไบนาง, vi: sách | lá sách | tổ ong | khăn lông | xách bò, id: babat | iso, ms: perut | babat, zh: 毛肚 | 牛肚 | 百叶 | 金钱肚 | 肚丝 | 肚 | 散丹 | 柏叶 | 牛柏叶 | 千层肚 | 肚片, ja: ミノ | センマイ | ハチノス | トリッパ | ギアラ | 上ミノ, ko: 천엽 | 양곱창 | 양깃머리 | 특양 | 소양 | 양곰탕 | 깐양 | 벌집양 }
 
 pork stomach:
   is: pork
@@ -136,7 +136,7 @@ bone marrow:
   per100g: { kcal: 786, protein: 6.7, carb: 0, fat: 84.4, fibre: 0, sugar: 0, sodium: 0 }
   tags: [offal]
   serving: 40
-  names: { en: marrowbone | marrow bone | marrow, es: tuétano, fr: moelle, it: midollo, de: knochenmark, ru: костный мозг, id: sumsum sapi | sumsum | tulang sumsum, zh: 骨髓 | 脊髓 | 牛骨髓, vi: tủy | tủy bò, ms: sumsum | sum sum, sv: märg | benmärg | märgben, cs: morek | morková kost, he: מח עצם, tr: ilik | ilikli, pt: tutano }
+  names: { en: marrowbone | marrow bone | marrow, es: tuétano, fr: moelle, it: midollo, de: knochenmark, ru: костный мозг, id: sumsum sapi | sumsum | tulang sumsum, zh: 骨髓 | 脊髓 | 牛骨髓, vi: tủy | tủy bò, ms: sumsum | sum sum, sv: märg | benmärg | märgben, cs: morek | morková kost, he: מח עצם, tr: ilik | ilikli, pt: tutano, bg: костен мозък, pl: szpik, el: μεδούλι }
 
 blood:
   is: offal

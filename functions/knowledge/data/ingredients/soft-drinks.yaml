@@ -5,7 +5,7 @@ water:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: drink
   serving: 330
-  names: { en: still water | mineral water | bottled water | spring water | tap water | evian | acqua panna | dasani | aquafina | fiji water | smartwater | voss | volvic | buxton | highland spring | poland spring | h2o | saratoga water | mountain valley, es: agua | agua mineral | agua sin gas, fr: eau | eau minérale | eau plate, it: acqua | acqua naturale | acqua minerale, de: wasser | mineralwasser | tafelwasser | stilles wasser, pt: água | água mineral, nl: water | mineraalwater | spa blauw | chaudfontaine | sourcy | spa, sv: vatten | mineralvatten, pl: woda | woda mineralna, cs: voda | minerálka, ru: вода | минеральная вода, uk: вода | мінеральна вода, bg: вода | минерална вода, el: νερό, tr: su, ar: ماء | مياه | مياه معدنية, he: מים | מים מינרליים, hi: पानी | मिनरल वाटर | वाटर, th: น้ำเปล่า | น้ำดื่ม | น้ำแร่, vi: nước suối | nước lọc | nước khoáng | aquafina | lavie | la vie | dasani | vĩnh hảo | khoáng | khoáng lạt, id: air mineral | air putih | air | aqua | le minerale | air es, ms: air kosong | air mineral | air suam | air | ais kosong | sky juice | mineral, zh: 矿泉水 | 纯净水 | 水 | 农夫山泉 | 怡宝 | 山泉水, ja: 水 | ミネラルウォーター | お水 | ウォーター | お冷 | お冷や | チェイサー, ko: 생수 | 물 }
+  names: { en: still water | mineral water | bottled water | spring water | tap water | evian | acqua panna | dasani | aquafina | fiji water | smartwater | voss | volvic | buxton | highland spring | poland spring | h2o | saratoga water | mountain valley, es: agua | agua mineral | agua sin gas, fr: eau | eau minérale | eau plate, it: acqua | acqua naturale | acqua minerale, de: wasser | mineralwasser | tafelwasser | stilles wasser, pt: água | água mineral, nl: water | mineraalwater | spa blauw | chaudfontaine | sourcy | spa, sv: vatten | mineralvatten, pl: woda | woda mineralna | cisowianka | kropla beskidu | nałęczowianka | żywiec zdrój, cs: voda | minerálka | rajec | bonaqua | aquila, ru: вода | минеральная вода | бонаква | аква минерале, uk: вода | мінеральна вода | моршинська, bg: вода | минерална вода | банкя | девин | горна баня | бачково | велинград, el: νερό | ζαγόρι | ζαρός, tr: su, ar: ماء | مياه | مياه معدنية, he: מים | מים מינרליים | נביעות | מי עדן, hi: पानी | मिनरल वाटर | वाटर, th: น้ำเปล่า | น้ำดื่ม | น้ำแร่, vi: nước suối | nước lọc | nước khoáng | aquafina | lavie | la vie | dasani | vĩnh hảo | khoáng | khoáng lạt, id: air mineral | air putih | air | aqua | le minerale | air es, ms: air kosong | air mineral | air suam | air | ais kosong | sky juice | mineral, zh: 矿泉水 | 纯净水 | 水 | 农夫山泉 | 怡宝 | 山泉水, ja: 水 | ミネラルウォーター | お水 | ウォーター | お冷 | お冷や | チェイサー, ko: 생수 | 물 }
 
 ice:
   is: water
@@ -20,7 +20,7 @@ sparkling water:
   is: water
   usda: 174842
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 21 }
-  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit, it: acqua frizzante | acqua gassata, de: sprudel | sodawasser | selters, pt: água com gás | com gás, nl: bruiswater | spa rood | spuitwater, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni, ru: газированная вода | содовая | боржоми, uk: газована вода | боржомі, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα, tr: maden suyu | soda | churchill | çörçil, ar: مياه غازية | صودا, he: סודה, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ | 炭酸 | 強炭酸, ko: 탄산수 | 씨그램 | 트레비 }
+  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit, it: acqua frizzante | acqua gassata, de: sprudel | sodawasser | selters, pt: água com gás | com gás, nl: bruiswater | spa rood | spuitwater, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni, ru: газированная вода | содовая | боржоми | ессентуки | нарзан, uk: газована вода | боржомі | поляна квасова | миргородська, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα | σουρωτή, tr: maden suyu | soda | churchill | çörçil, ar: مياه غازية | صودا, he: סודה | פררלה | סן פלגרינו, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ | 炭酸 | 強炭酸, ko: 탄산수 | 씨그램 | 트레비 }
 
 coffee:
   usda: 92101000
@@ -94,7 +94,7 @@ juice:
   per100g: { kcal: 51, protein: 0.3, carb: 12.1, fat: 0.3, fibre: 0.2, sugar: 10.4, sodium: 5 }
   role: drink
   serving: 250
-  names: { en: fruit juice | fresh juice | nectar | cold-pressed juice | minute maid | tropicana | capri sun | hi-c | j2o | ribena | fruit shoot | oasis drink | juice box | kool-aid | honest kids | sunny d | robinsons, es: zumo | jugo, fr: jus de fruits, it: succo | succo di frutta | spremuta, de: saft | säfte | fruchtsaft | nektar, pt: suco | sumo, nl: sap | vruchtensap, sv: juice | dricka | must, pl: sok | soki, cs: džus | šťávy | šťáva | fresh, ru: сок | фреш | соки, uk: сік | фреш | соки, bg: сок | фреш, el: χυμός | χυμοί, tr: meyve suyu | suyu, ar: عصير | عصائر | خروب | عرقسوس, he: מיץ | פריגת | ספרינג | תפוזינה, hi: जूस | रस, th: น้ำผลไม้, vi: nước ép | ép | nước trái cây | nước hoa quả, id: jus | nutrisari | marimas | sari buah, ms: jus | ribena | laici ais | air laici, zh: 果汁 | 特饮 | 果饮 | 鲜榨汁, ja: ジュース | 果汁, ko: 주스 | 쥬스 | 즙 | 과채주스 | 착즙 | 카프리썬 | 과즙 | 비타민음료 | 과일음료 }
+  names: { en: fruit juice | fresh juice | nectar | cold-pressed juice | minute maid | tropicana | capri sun | hi-c | j2o | ribena | fruit shoot | oasis drink | juice box | kool-aid | honest kids | sunny d | robinsons, es: zumo | jugo, fr: jus de fruits, it: succo | succo di frutta | spremuta, de: saft | säfte | fruchtsaft | nektar, pt: suco | sumo, nl: sap | vruchtensap, sv: juice | dricka | must, pl: sok | soki | cappy | multiwitamina, cs: džus | šťávy | šťáva | fresh | cappy | multivitamin, ru: сок | фреш | соки, uk: сік | фреш | соки, bg: сок | фреш | капи, el: χυμός | χυμοί | amita, tr: meyve suyu | suyu | cappy, ar: عصير | عصائر | خروب | عرقسوس, he: מיץ | פריגת | ספרינג | תפוזינה, hi: जूस | रस, th: น้ำผลไม้, vi: nước ép | ép | nước trái cây | nước hoa quả, id: jus | nutrisari | marimas | sari buah, ms: jus | ribena | laici ais | air laici, zh: 果汁 | 特饮 | 果饮 | 鲜榨汁, ja: ジュース | 果汁, ko: 주스 | 쥬스 | 즙 | 과채주스 | 착즙 | 카프리썬 | 과즙 | 비타민음료 | 과일음료 }
 
 orange juice:
   is: orange
@@ -188,7 +188,7 @@ soda:
   tags: [sugar, processed]
   role: drink
   serving: 350
-  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda, de: softdrink | brause | almdudler, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína | mate couro | guaraviton, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada, cs: limonáda točená | malinovka | limo, ru: газировка, uk: газованка, bg: газирана напитка, el: αναψυκτικό, tr: meşrubat | gazlı içecek, ar: مشروب غازي | مشروبات غازية, he: משקה מוגז | שתייה קלה, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda | khoáng ngọt, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 | 닥터페퍼 | 웰치스 | 마운틴듀 | 암바사 | 데미소다 | 탄산 }
+  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda, de: softdrink | brause | almdudler, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína | mate couro | guaraviton, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada | tymbark, cs: limonáda točená | malinovka | limo, ru: газировка | дюшес | байкал | натахтари, uk: газованка, bg: газирана напитка | швепс | етър, el: αναψυκτικό | πορτοκαλάδα με ανθρακικό, tr: meşrubat | gazlı içecek, ar: مشروب غازي | مشروبات غازية | ميراندا | كينزا, he: משקה מוגז | שתייה קלה | קינלי | שוופס, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda | khoáng ngọt, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 | 닥터페퍼 | 웰치스 | 마운틴듀 | 암바사 | 데미소다 | 탄산 }
 
 cola:
   is: soda
@@ -262,7 +262,7 @@ energy drink:
   usda: 95311000
   per100g: { kcal: 43, protein: 0.5, carb: 10.2, fat: 0, fibre: 0, sugar: 10.2, sodium: 39 }
   serving: 250
-  names: { en: red bull | redbull | monster energy | celsius drink | monster drink, es: bebida energética, pt: energético, ru: энергетик | ред булл, ar: ريد بول, vi: bò húc | sting | nước tăng lực | bò cụng, zh: 红牛, ja: レッドブル | リアルゴールド, id: extra joss | kuku bima | kukubima, th: กระทิงแดง }
+  names: { en: red bull | redbull | monster energy | celsius drink | monster drink, es: bebida energética, pt: energético, ru: энергетик | ред булл, ar: ريد بول | كود رد, vi: bò húc | sting | nước tăng lực | bò cụng, zh: 红牛, ja: レッドブル | リアルゴールド, id: extra joss | kuku bima | kukubima, th: กระทิงแดง, bg: ред бул, he: רד בול }
 
 sports drink:
   usda: 95321000
@@ -297,7 +297,7 @@ malt drink:
   tags: [sugar]
   role: drink
   serving: 330
-  names: { en: malt beverage | malt beer | supermalt, de: malzbier, sv: julmust | svagdricka, ar: بربيكان | موسي | فيروز | بيريل }
+  names: { en: malt beverage | malt beer | supermalt, de: malzbier, sv: julmust | svagdricka, ar: بربيكان | موسي | فيروز | بيريل, he: בירה שחורה | מאלט }
 
 cultured milk drink:
   is: milk

@@ -104,7 +104,7 @@ jam:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: preserves | fruit preserves | conserve | confiture | fruit spread | grape jelly | strawberry jelly | mint jelly | pepper jelly | jelly | smucker's | bonne maman | tiptree | preserve | fruit leather, es: mermelada | confitura | cabello de ángel, fr: confiture, it: marmellata | confettura, de: marmelade | konfitüre | powidl, pt: geleia | compota | goiabada, nl: jam | confituur | gelei, sv: sylt | marmelad | gelé | vinbärsgelé | rönnbärsgelé, pl: dżem | konfitura | powidła, cs: džem | marmeláda | povidla | zavařenina, ru: варенье | джем | конфитюр | повидло, uk: варення | джем | повидло, bg: конфитюр | мармалад | сладко от, el: μαρμελάδα, tr: reçel | reçeli | marmelatı | marmelat, ar: مربى, he: ריבה | ריבת, hi: जैम, th: แยม, vi: mứt, id: selai, ms: jem, zh: 果酱, ja: ジャム, ko: 잼 | 쨈 }
+  names: { en: preserves | fruit preserves | conserve | confiture | fruit spread | grape jelly | strawberry jelly | mint jelly | pepper jelly | jelly | smucker's | bonne maman | tiptree | preserve | fruit leather, es: mermelada | confitura | cabello de ángel, fr: confiture, it: marmellata | confettura, de: marmelade | konfitüre | powidl, pt: geleia | compota | goiabada, nl: jam | confituur | gelei, sv: sylt | marmelad | gelé | vinbärsgelé | rönnbärsgelé, pl: dżem | konfitura | powidła, cs: džem | marmeláda | povidla | zavařenina, ru: варенье | джем | конфитюр | повидло, uk: варення | джем | повидло | варенням, bg: конфитюр | мармалад | сладко от, el: μαρμελάδα, tr: reçel | reçeli | marmelatı | marmelat, ar: مربى, he: ריבה | ריבת, hi: जैम, th: แยม, vi: mứt, id: selai, ms: jem, zh: 果酱, ja: ジャム, ko: 잼 | 쨈 }
 
 marmalade:
   is: orange
@@ -156,7 +156,7 @@ milk chocolate:
   per100g: { kcal: 535, protein: 7.7, carb: 59.4, fat: 29.7, fibre: 3.4, sugar: 51.5, sodium: 79 }
   allergens: [dairy]
   tags: [dairy, lactose]
-  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي }
+  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna }
 
 white chocolate:
   is: chocolate
@@ -235,7 +235,7 @@ nougat:
   tags: [sugar, honey, egg]
   role: sweet
   serving: 25
-  names: { en: torrone | turrón | toblerone, es: turrón | jijona | turrón de jijona, fr: nougat, it: torrone | torroncino, de: türkischer honig, pt: torrone, nl: noga, sv: nougat, pl: nugat, cs: nugát | turecký med, ru: нуга, uk: нуга, bg: нуга, el: μαντολάτο, tr: nuga, ar: نوغا, he: נוגט, hi: नूगा, th: ตังเม, vi: kẹo nougat, id: nougat, ms: nugat, zh: 牛轧糖, ja: ヌガー, ko: 누가 }
+  names: { en: torrone | turrón | toblerone, es: turrón | jijona | turrón de jijona, fr: nougat, it: torrone | torroncino, de: türkischer honig, pt: torrone, nl: noga, sv: nougat, pl: nugat, cs: nugát | turecký med, ru: нуга, uk: нуга, bg: нуга, el: μαντολάτο, tr: nuga, ar: نوغا | نوجا, he: נוגט, hi: नूगा, th: ตังเม, vi: kẹo nougat, id: nougat, ms: nugat, zh: 牛轧糖, ja: ヌガー, ko: 누가 }
 
 halva:
   is: sesame
@@ -319,7 +319,7 @@ marshmallow:
   sometimes: [egg]
   tags: [gelatin, processed]
   serving: 15
-  names: { en: mini marshmallows | marshmallow fluff | mallows, es: malvavisco | nubes, fr: guimauve | chamallow, pl: pianki, ru: маршмеллоу, uk: маршмелоу, ar: مارشميلو, he: מרשמלו | קרמבו, th: มาร์ชเมลโล่, zh: 棉花糖, ja: マシュマロ, ko: 마시멜로, pt: marshmellow | marchimelo }
+  names: { en: mini marshmallows | marshmallow fluff | mallows, es: malvavisco | nubes, fr: guimauve | chamallow, pl: pianki, ru: маршмеллоу, uk: маршмелоу, ar: مارشميلو, he: מרשמלו, th: มาร์ชเมลโล่, zh: 棉花糖, ja: マシュマロ, ko: 마시멜로, pt: marshmellow | marchimelo, bg: маршмелоу }
 
 sprinkles:
   is: sugar
@@ -375,7 +375,7 @@ chocolate candy:
   sometimes: [peanuts, gluten]
   tags: [processed]
   serving: 25
-  names: { en: m&m | m&m's | m&ms | smarties | candy bar | chocolate bar | rolo | crunchie | kinder | aero | mini eggs | andes mint | junior mints | peppermint patty | york patty | milk duds | nestle crunch | crunch bar | mounds bar | bounty bar | galaxy chocolate | chocolate buttons | minstrels | wispa | munchies chocolate | revels | after eight | terry's chocolate orange | hershey kiss | tootsie roll | raisinets | caramello | lindt | lindor | godiva | milka | chocolate curls | chocolate pearls, ru: киндер, ar: كيندر, he: קינדר, pt: confete | confetes | confeti | disquete }
+  names: { en: m&m | m&m's | m&ms | smarties | candy bar | chocolate bar | rolo | crunchie | kinder | aero | mini eggs | andes mint | junior mints | peppermint patty | york patty | milk duds | nestle crunch | crunch bar | mounds bar | bounty bar | galaxy chocolate | chocolate buttons | minstrels | wispa | munchies chocolate | revels | after eight | terry's chocolate orange | hershey kiss | tootsie roll | raisinets | caramello | lindt | lindor | godiva | milka | chocolate curls | chocolate pearls, ru: киндер, ar: كيندر, he: קינדר | עדשים שוקולד, pt: confete | confetes | confeti | disquete, cs: lentilky, tr: bonibon, pl: lentilki }
 
 chocolate biscuit bar:
   is: milk chocolate
@@ -405,7 +405,7 @@ sandwich cookie:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: oreo | oreo cookie | oreo crumbs | cookie crumbs | cookie pieces, ru: орео, uk: орео, bg: орео, ar: أوريو, he: אוראו, hi: ओरियो, th: โอรีโอ้ | โอริโอ้, zh: 奥利奥, ja: オレオ, ko: 오레오, pt: negresco, vi: vụn oreo }
+  names: { en: oreo | oreo cookie | oreo crumbs | cookie crumbs | cookie pieces, ru: орео, uk: орео, bg: орео, ar: أوريو, he: אוראו, hi: ओरियो, th: โอรีโอ้ | โอริโอ้, zh: 奥利奥, ja: オレオ, ko: 오레오, pt: negresco, vi: vụn oreo, el: όρεο }
 
 graham cracker:
   is: wheat
@@ -427,7 +427,7 @@ ladyfinger:
   tags: [egg, refined, sugar]
   role: sweet
   serving: 25
-  names: { en: savoiardi | sponge finger | boudoir biscuit, es: soletilla, fr: biscuit à la cuillère | boudoir, it: savoiardi, de: löffelbiskuit | biskotten, nl: lange vingers, cs: piškoty, ru: савоярди, bg: бишкоти, zh: 手指饼干, pt: biscoito champanhe | bolacha champagne, tr: kedi dili | kedidili }
+  names: { en: savoiardi | sponge finger | boudoir biscuit, es: soletilla, fr: biscuit à la cuillère | boudoir, it: savoiardi, de: löffelbiskuit | biskotten, nl: lange vingers, cs: piškoty, ru: савоярди, bg: бишкоти, zh: 手指饼干, pt: biscoito champanhe | bolacha champagne, tr: kedi dili | kedidili, pl: biszkopty, uk: савоярді, el: σαβαγιάρ, he: בישקוטים | ביסקוטי }
 
 amaretti:
   is: almond
@@ -451,7 +451,7 @@ speculoos:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 20
-  names: { en: biscoff | lotus biscoff | speculaas | cookie butter | lotus biscuit | gingersnap | ginger nut | lotus, fr: spéculoos, de: spekulatius, nl: speculaas | speculoos | bastogne | bastognekoek, ru: лотус, ar: لوتس, he: לוטוס, th: บิสคอฟ, zh: 焦糖饼干, ja: ロータス | ビスコフ, ko: 로투스, id: lotus biscoff, bg: бискоф }
+  names: { en: biscoff | lotus biscoff | speculaas | cookie butter | lotus biscuit | gingersnap | ginger nut | lotus, fr: spéculoos, de: spekulatius, nl: speculaas | speculoos | bastogne | bastognekoek, ru: лотус, ar: لوتس, he: לוטוס, th: บิสคอฟ, zh: 焦糖饼干, ja: ロータス | ビスコフ, ko: 로투스, id: lotus biscoff, bg: бискоф, el: λότους, uk: лотус }
 
 wafer:
   is: wheat
@@ -473,7 +473,7 @@ wafer cone:
   tags: [refined, sugar]
   role: sweet
   serving: 15
-  names: { en: waffle cone | sugar cone | cake cone | waffle bowl | cone, es: cucurucho, it: cono, de: eiswaffel, nl: hoorntje, sv: strut, ru: рожок }
+  names: { en: waffle cone | sugar cone | cake cone | waffle bowl | cone, es: cucurucho, it: cono, de: eiswaffel, nl: hoorntje, sv: strut, ru: рожок, bg: вафлена фунийка, pl: rożek waflowy, el: χωνάκι, he: גביע, tr: kornet }
 
 grass jelly:
   usda: 169280

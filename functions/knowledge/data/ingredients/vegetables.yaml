@@ -28,7 +28,7 @@ root vegetable:
   nearest: true
   per100g: { kcal: 71, protein: 1.3, carb: 17, fat: 0.3, fibre: 3.6, sugar: 4.8, sodium: 10 }
   serving: 100
-  names: { en: root veg | vegetable crisps | root chips | roots | winter roots | veggie chips, fr: légumes racines, de: wurzelgemüse | wurzel | wurzelwerk, sv: rotfrukter | rotsaker | rotsak | rotfrukt, cs: kořenová zelenina, ru: коренья | корнеплод, ja: 根菜, ko: 뿌리채소 | 근채, nl: knolgroenten | wortelgroenten, uk: коренеплоди }
+  names: { en: root veg | vegetable crisps | root chips | roots | winter roots | veggie chips, fr: légumes racines, de: wurzelgemüse | wurzel | wurzelwerk, sv: rotfrukter | rotsaker | rotsak | rotfrukt, cs: kořenová zelenina, ru: коренья | корнеплод, ja: 根菜, ko: 뿌리채소 | 근채, nl: knolgroenten | wortelgroenten, uk: коренеплоди, bg: кореноплодни, pl: warzywa korzeniowe | włoszczyzna, he: ירקות שורש }
 
 mixed greens:
   is: vegetable
@@ -42,7 +42,7 @@ lettuce:
   usda: 169249
   per100g: { kcal: 15, protein: 1.4, carb: 2.9, fat: 0.2, fibre: 1.3, sugar: 0.8, sodium: 28 }
   serving: 30
-  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga, fr: laitue | batavia, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι, tr: marul | kıvırcık | lolorosso | lollo rosso, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
+  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga, fr: laitue | batavia, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι, tr: marul | kıvırcık | lolorosso | lollo rosso | göbek salata, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
 
 romaine:
   is: lettuce
@@ -63,14 +63,14 @@ arugula:
   usda: 169387
   per100g: { kcal: 25, protein: 2.6, carb: 3.7, fat: 0.7, fibre: 1.6, sugar: 2.1, sodium: 27 }
   serving: 20
-  names: { en: rocket | rucola | roquette | wild rocket | rocket leaves, es: rúcula | arúgula, fr: roquette, it: rucola | rughetta, de: rucola | rauke, pt: rúcula, nl: rucola, sv: ruccola, pl: rukola, cs: rukola, ru: руккола | рукола, uk: рукола, bg: рукола, el: ρόκα, tr: roka, ar: جرجير | روكا, he: רוקט | ארוגולה, hi: अरुगुला, th: ร็อกเก็ต, vi: rau rocket, id: arugula, ms: daun roket, zh: 芝麻菜 | 火箭菜, ja: ルッコラ, ko: 루꼴라 | 루콜라 }
+  names: { en: rocket | rucola | roquette | wild rocket | rocket leaves, es: rúcula | arúgula, fr: roquette, it: rucola | rughetta, de: rucola | rauke, pt: rúcula, nl: rucola, sv: ruccola, pl: rukola, cs: rukola, ru: руккола | рукола, uk: рукола, bg: рукола, el: ρόκα, tr: roka, ar: جرجير | روكا, he: רוקט | ארוגולה | אורוגולה | אורגולה, hi: अरुगुला, th: ร็อกเก็ต, vi: rau rocket, id: arugula, ms: daun roket, zh: 芝麻菜 | 火箭菜, ja: ルッコラ, ko: 루꼴라 | 루콜라 }
 
 lamb's lettuce:
   is: vegetable
   usda: 169219
   per100g: { kcal: 21, protein: 2, carb: 3.6, fat: 0.4, fibre: 0, sugar: 0, sodium: 4 }
   serving: 40
-  names: { en: mâche | lambs lettuce, es: canónigos, fr: mâche, it: valeriana | songino, de: feldsalat | vogerlsalat | nüsslisalat | rapunzel | ackersalat, nl: veldsla, pl: roszponka, cs: polníček, ru: корн, sv: machesallad | vintersallat }
+  names: { en: mâche | lambs lettuce, es: canónigos, fr: mâche, it: valeriana | songino, de: feldsalat | vogerlsalat | nüsslisalat | rapunzel | ackersalat, nl: veldsla, pl: roszponka, cs: polníček, ru: корн, sv: machesallad | vintersallat, bg: валериана, el: βαλεριάνα, uk: корн }
 
 watercress:
   is: vegetable
@@ -177,7 +177,7 @@ nettle:
   usda: 169819
   per100g: { kcal: 42, protein: 2.7, carb: 7.5, fat: 0.1, fibre: 6.9, sugar: 0.3, sodium: 4 }
   serving: 30
-  names: { en: stinging nettle, fr: ortie, it: ortica, de: brennnessel, sv: nässlor | nässel, ru: крапива, bg: коприва, cs: kopřiva, nl: brandnetel, es: ortiga, el: τσουκνίδα }
+  names: { en: stinging nettle, fr: ortie, it: ortica, de: brennnessel, sv: nässlor | nässel, ru: крапива, bg: коприва, cs: kopřiva, nl: brandnetel, es: ortiga, el: τσουκνίδα, pl: pokrzywa, uk: кропива, tr: ısırgan }
 
 vine leaves:
   is: vegetable
@@ -211,7 +211,7 @@ savoy cabbage:
   usda: 170388
   per100g: { kcal: 27, protein: 2, carb: 6.1, fat: 0.1, fibre: 3.1, sugar: 2.3, sodium: 28 }
   tags: [fodmap]
-  names: { fr: chou de milan | chou vert, it: verza, de: wirsing, pt: couve lombarda, nl: savooiekool, cs: kapusta, sv: savojkål | savoykål }
+  names: { fr: chou de milan | chou vert, it: verza, de: wirsing, pt: couve lombarda, nl: savooiekool, cs: kapusta, sv: savojkål | savoykål, pl: kapusta włoska }
 
 brussels sprouts:
   is: vegetable
@@ -328,7 +328,7 @@ chili:
   per100g: { kcal: 40, protein: 1.9, carb: 8.8, fat: 0.4, fibre: 1.5, sugar: 5.3, sodium: 9 }
   role: seasoning
   serving: 6
-  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça, nl: chilipeper | spaanse peper | rode peper | lombok | lombokpeper | rawit, sv: chili, pl: chili | papryczka chili, cs: chilli | chilli paprička, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber, ar: فلفل حار | تشيلي, he: צ'ילי | פלפל חריף, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit | gendot | cabe gendot, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
+  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça, nl: chilipeper | spaanse peper | rode peper | lombok | lombokpeper | rawit, sv: chili, pl: chili | papryczka chili | chilli, cs: chilli | chilli paprička, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber, ar: فلفل حار | تشيلي, he: צ'ילי | פלפל חריף, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit | gendot | cabe gendot, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
 
 green chili:
   is: chili
@@ -351,7 +351,7 @@ habanero:
   nearest: true
   per100g: { kcal: 40, protein: 1.9, carb: 8.8, fat: 0.4, fibre: 1.5, sugar: 5.3, sodium: 9 }
   serving: 3
-  names: { en: scotch bonnet | ghost pepper | naga | carolina reaper, ru: хабанеро, ja: ハバネロ, ko: 하바네로, nl: madame jeanette | adjoema }
+  names: { en: scotch bonnet | ghost pepper | naga | carolina reaper, ru: хабанеро, ja: ハバネロ, ko: 하바네로, nl: madame jeanette | adjoema, he: הבנרו }
 
 poblano:
   is: chili
@@ -420,7 +420,7 @@ bottle gourd:
   is: vegetable
   usda: 169233
   per100g: { kcal: 15, protein: 0.6, carb: 3.7, fat: 0, fibre: 1.2, sugar: 0, sodium: 2 }
-  names: { en: lauki | doodhi | calabash | gourd | kanpyo | tinda | ivy gourd | parwal | tindora | pointed gourd | snake gourd | kovakkai | kampyo, hi: लौकी | घीया | टिंडा | परवल, vi: bầu, zh: 葫芦 | 瓠瓜, ja: かんぴょう | 干瓢 }
+  names: { en: lauki | doodhi | calabash | gourd | kanpyo | tinda | ivy gourd | parwal | tindora | pointed gourd | snake gourd | kovakkai | kampyo, hi: लौकी | घीया | टिंडा | परवल, vi: bầu, zh: 葫芦 | 瓠瓜, ja: かんぴょう | 干瓢, pl: tykwa | kanpyo, he: קנפיו }
 
 luffa:
   is: vegetable
@@ -446,7 +446,7 @@ onion:
   per100g: { kcal: 40, protein: 1.1, carb: 9.3, fat: 0.1, fibre: 1.7, sugar: 4.2, sodium: 4 }
   tags: [fodmap]
   serving: 30
-  names: { en: white onion | yellow onion | brown onion | sweet onion | spanish onion | pearl onion | cipollini | vidalia | pyaz | pyaaz | kanda | walla walla | maui onion | roscoff | cevennes onion | torpedo onion | allium | alliums | cipolla | cipolle | cippolini | silverskin | button onion | onion ash | onions, es: cebolla | encebollado | acebollado, fr: oignon, it: cipolla | cipolle, de: zwiebel | zwiebeln, pt: cebola | acebolado | cebola dourada | cebolas douradas, nl: ui | uien | uitjes | ajuin, sv: lök | silverlök | steklök | sticklök, pl: cebula | cebulka | cebulowy, cs: cibule | cibulka | cibulový, ru: лук | луковый | репчатый лук, uk: цибуля | цибулевий, bg: лук | кромид | лучен | лучена | лучени | арпаджик, el: κρεμμύδι | κρεμμύδια, tr: soğan | soğanlı, ar: بصل, he: בצל, hi: प्याज़ | प्याज | अनियन | ओनियन | कांदा, th: หัวหอม | หอมใหญ่, vi: hành tây | hành, id: bawang bombay | bawang | bombay | bombai, ms: bawang | bawang besar, zh: 洋葱 | 皮牙子 | 圆葱, ja: 玉ねぎ | たまねぎ | タマネギ | 玉葱 | オニオン, ko: 양파 | 어니언 }
+  names: { en: white onion | yellow onion | brown onion | sweet onion | spanish onion | pearl onion | cipollini | vidalia | pyaz | pyaaz | kanda | walla walla | maui onion | roscoff | cevennes onion | torpedo onion | allium | alliums | cipolla | cipolle | cippolini | silverskin | button onion | onion ash | onions, es: cebolla | encebollado | acebollado, fr: oignon, it: cipolla | cipolle, de: zwiebel | zwiebeln, pt: cebola | acebolado | cebola dourada | cebolas douradas, nl: ui | uien | uitjes | ajuin, sv: lök | silverlök | steklök | sticklök, pl: cebula | cebulka | cebulowy, cs: cibule | cibulka | cibulový, ru: лук | луковый | репчатый лук, uk: цибуля | цибулевий, bg: лук | кромид | лучен | лучена | лучени | арпаджик, el: κρεμμύδι | κρεμμύδια, tr: soğan | soğanlı, ar: بصل | بيواز, he: בצל, hi: प्याज़ | प्याज | अनियन | ओनियन | कांदा, th: หัวหอม | หอมใหญ่, vi: hành tây | hành, id: bawang bombay | bawang | bombay | bombai, ms: bawang | bawang besar, zh: 洋葱 | 皮牙子 | 圆葱, ja: 玉ねぎ | たまねぎ | タマネギ | 玉葱 | オニオン, ko: 양파 | 어니언 }
 
 red onion:
   is: onion
@@ -468,7 +468,7 @@ shallot:
   usda: 170499
   per100g: { kcal: 72, protein: 2.5, carb: 16.8, fat: 0.1, fibre: 3.2, sugar: 7.9, sodium: 12 }
   serving: 15
-  names: { en: eschalot | echalion | banana shallot, es: chalota | echalote, fr: échalote, it: scalogno | lampascioni, de: schalotte | schalotten, pt: chalota, nl: sjalot | sjalotten, sv: schalottenlök, pl: szalotka, cs: šalotka, ru: шалот, uk: шалот, bg: шалот, el: εσαλότ, tr: arpacık soğan, ar: كراث أندلسي, he: שאלוט | בצלצלי שאלוט | בצלצלים, hi: छोटा प्याज़, th: หอมแดง, vi: hành tím, id: bawang merah | bamer, ms: bawang merah, zh: 红葱头 | 干葱, ja: エシャロット, ko: 샬롯 }
+  names: { en: eschalot | echalion | banana shallot, es: chalota | echalote, fr: échalote, it: scalogno | lampascioni, de: schalotte | schalotten, pt: chalota, nl: sjalot | sjalotten, sv: schalottenlök, pl: szalotka, cs: šalotka, ru: шалот, uk: шалот, bg: шалот, el: εσαλότ, tr: arpacık soğan, ar: كراث أندلسي, he: שאלוט | בצלצלי שאלוט | בצלצלים | שאלוטס, hi: छोटा प्याज़, th: หอมแดง, vi: hành tím, id: bawang merah | bamer, ms: bawang merah, zh: 红葱头 | 干葱, ja: エシャロット, ko: 샬롯 }
 
 fried onion:
   is: onion
@@ -479,7 +479,7 @@ fried onion:
   tags: [seedOil]
   role: topping
   serving: 15
-  names: { en: crispy onion | frizzled onion | onion straws | onion strings | crispy fried onion | onion tanglers | tobacco onions | haystack onions | onion crisps | onion hay | onion frizzles | french fried onions | onion crunch | crunchy onions | shoestring onions | onion haystack, es: cebolla crujiente | cebolla frita, fr: oignons frits, it: cipolla croccante, de: röstzwiebeln | röstzwiebel, pt: cebola crispy, nl: gefrituurde uitjes | gebakken uitjes, sv: rostad lök, pl: prażona cebulka, ru: лук фри | хрустящий лук, ja: フライドオニオン, ar: تقلية | بصل مقرمش | كشنة, bg: хрупкав лук, cs: smažená cibulka }
+  names: { en: crispy onion | frizzled onion | onion straws | onion strings | crispy fried onion | onion tanglers | tobacco onions | haystack onions | onion crisps | onion hay | onion frizzles | french fried onions | onion crunch | crunchy onions | shoestring onions | onion haystack, es: cebolla crujiente | cebolla frita, fr: oignons frits, it: cipolla croccante, de: röstzwiebeln | röstzwiebel, pt: cebola crispy, nl: gefrituurde uitjes | gebakken uitjes, sv: rostad lök, pl: prażona cebulka, ru: лук фри | хрустящий лук, ja: フライドオニオン, ar: تقلية | بصل مقرمش | كشنة, bg: хрупкав лук, cs: smažená cibulka, uk: цибуля кранч | цибуля фрі, tr: çıtır soğan, he: בצל קריספי, el: τραγανό κρεμμύδι }
 
 fried shallot:
   is: onion
@@ -532,7 +532,7 @@ wild garlic:
   nearest: true
   per100g: { kcal: 30, protein: 3.3, carb: 4.4, fat: 0.7, fibre: 2.5, sugar: 1.9, sodium: 3 }
   serving: 10
-  names: { en: ramps | ramsons | bear garlic, fr: ail des ours, it: aglio orsino, de: bärlauch, nl: daslook, sv: ramslök, cs: medvědí česnek, ru: черемша, bg: левурда, ko: 명이 | 달래 }
+  names: { en: ramps | ramsons | bear garlic, fr: ail des ours, it: aglio orsino, de: bärlauch, nl: daslook, sv: ramslök, cs: medvědí česnek, ru: черемша, bg: левурда, ko: 명이 | 달래, pl: czosnek niedźwiedzi, uk: черемша }
 
 carrot:
   is: vegetable
@@ -688,7 +688,7 @@ jerusalem artichoke:
   usda: 169236
   per100g: { kcal: 73, protein: 2, carb: 17.4, fat: 0, fibre: 1.6, sugar: 9.6, sodium: 4 }
   tags: [fodmap, starchy]
-  names: { en: sunchoke | topinambur, fr: topinambour, de: topinambur, nl: aardpeer, sv: jordärtskocka | jordärtskocks, ru: топинамбур, ja: 菊芋, bg: земна ябълка | гулия, he: ארטישוק ירושלמי, es: tupinambo, tr: yer elması }
+  names: { en: sunchoke | topinambur, fr: topinambour, de: topinambur, nl: aardpeer, sv: jordärtskocka | jordärtskocks, ru: топинамбур, ja: 菊芋, bg: земна ябълка | гулия, he: ארטישוק ירושלמי, es: tupinambo, tr: yer elması, cs: topinambur, pl: topinambur, uk: топінамбур }
 
 salsify:
   is: vegetable
@@ -836,7 +836,7 @@ avocado:
   per100g: { kcal: 160, protein: 2, carb: 8.5, fat: 14.7, fibre: 6.7, sugar: 0.7, sodium: 7 }
   tags: [fodmap]
   serving: 60
-  names: { en: avo | smashed avocado | hass avocado | aguacate | palta | butter fruit, es: aguacate | palta, fr: avocat, it: avocado, de: avocado, pt: abacate, nl: avocado, sv: avokado, pl: awokado, cs: avokádo, ru: авокадо, uk: авокадо, bg: авокадо, el: αβοκάντο, tr: avokado, ar: أفوكادو, he: אבוקדו, hi: एवोकाडो, th: อะโวคาโด | อโวคาโด, vi: quả bơ | trái bơ | bơ sáp | bơ trái | bơ tươi dầm, id: alpukat | avokad | alpokat | pokat, ms: avokado, zh: 牛油果 | 鳄梨 | 酪梨 | 奶油果, ja: アボカド | アボガド, ko: 아보카도 | 아보 }
+  names: { en: avo | smashed avocado | hass avocado | aguacate | palta | butter fruit, es: aguacate | palta, fr: avocat, it: avocado, de: avocado, pt: abacate, nl: avocado, sv: avokado, pl: awokado, cs: avokádo, ru: авокадо, uk: авокадо, bg: авокадо, el: αβοκάντο, tr: avokado, ar: أفوكادو | افوكا, he: אבוקדו, hi: एवोकाडो, th: อะโวคาโด | อโวคาโด, vi: quả bơ | trái bơ | bơ sáp | bơ trái | bơ tươi dầm, id: alpukat | avokad | alpokat | pokat, ms: avokado, zh: 牛油果 | 鳄梨 | 酪梨 | 奶油果, ja: アボカド | アボガド, ko: 아보카도 | 아보 }
 
 olive:
   is: vegetable
@@ -920,7 +920,7 @@ rhubarb:
   per100g: { kcal: 21, protein: 0.9, carb: 4.5, fat: 0.2, fibre: 1.8, sugar: 1.1, sodium: 4 }
   role: fruit
   serving: 60
-  names: { es: ruibarbo, fr: rhubarbe, it: rabarbaro, de: rhabarber, nl: rabarber, sv: rabarber, pl: rabarbar, cs: rebarbora, ru: ревень, uk: ревінь, bg: ревен }
+  names: { es: ruibarbo, fr: rhubarbe, it: rabarbaro, de: rhabarber, nl: rabarber, sv: rabarber, pl: rabarbar, cs: rebarbora, ru: ревень, uk: ревінь, bg: ревен, el: ραβέντι, tr: ravent, he: ריבס }
 
 seaweed:
   is: vegetable
@@ -942,7 +942,7 @@ wakame:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 25
-  names: { en: miyeok, ru: вакаме, bg: уакаме, zh: 裙带菜 | 海带芽, ja: わかめ | ワカメ | 若布, ko: 미역 | 미역줄기 | 물미역 | 쇠미역 | 미역귀 }
+  names: { en: miyeok, ru: вакаме, bg: уакаме, zh: 裙带菜 | 海带芽, ja: わかめ | ワカメ | 若布, ko: 미역 | 미역줄기 | 물미역 | 쇠미역 | 미역귀, he: וואקמה }
 
 kombu:
   is: seaweed

@@ -117,7 +117,7 @@ hoisin sauce:
   defining: yellow bean paste 25, sugar 30, water 30
   usual: wheat flour 4, rice vinegar 5, garlic 3, sesame oil 2, five spice 1, salt 2
   occasional: peanut
-  names: { en: hoisin | hoi sin | hoi sin sauce | peking sauce, es: salsa hoisin, fr: sauce hoisin, de: hoisinsauce, nl: hoisinsaus, ru: хойсин, vi: tương đen, zh: 海鲜酱, ko: 호이신 소스 }
+  names: { en: hoisin | hoi sin | hoi sin sauce | peking sauce, es: salsa hoisin, fr: sauce hoisin, de: hoisinsauce, nl: hoisinsaus, ru: хойсин, vi: tương đen, zh: 海鲜酱, ko: 호이신 소스, bg: хойсин, he: הויסין }
 sweet bean sauce:
   role: sauce
   serving: 25
@@ -177,7 +177,7 @@ szechuan sauce:
   defining: soy sauce 20, chili 8, water 35
   usual: doubanjiang 10, sugar 12, rice vinegar 6, wok aromatics 10, cornstarch 3, sesame oil 2, sichuan pepper 1
   occasional: oyster sauce, peanut
-  names: { en: sichuan sauce | szechwan sauce | schezwan sauce, de: szechuansauce | szechuan art, nl: szechuansaus, hi: शेजवान | सेजवान | शेज़वान | सिचुआन, cs: po sečuánsku | sečuánská omáčka | se-čuan | sečuán | sečuánský, pl: po seczuańsku | po syczuańsku }
+  names: { en: sichuan sauce | szechwan sauce | schezwan sauce, de: szechuansauce | szechuan art, nl: szechuansaus, hi: शेजवान | सेजवान | शेज़वान | सिचुआन, cs: po sečuánsku | sečuánská omáčka | se-čuan | sečuán | sečuánský, pl: po seczuańsku | po syczuańsku, he: סצ'ואן, bg: по съчуански | съчуански, ru: по-сычуаньски, uk: по-сичуаньськи, ar: سيشوان }
 red oil dressing:
   role: sauce
   serving: 35
@@ -212,7 +212,7 @@ sweet and sour sauce:
   defining: sugar 28, rice vinegar 20, water 28
   usual: ketchup 18, cornstarch 4, soy sauce 3
   occasional: pineapple
-  names: { en: sweet & sour sauce | sweet n sour sauce | sweet sour sauce, es: salsa agridulce, fr: sauce aigre-douce, it: salsa agrodolce, de: süß-saure sauce | süß-sauer-sauce, pt: molho agridoce | agridoce, nl: zoetzure saus, sv: sötsur sås, pl: sos słodko-kwaśny, cs: sladkokyselá omáčka | sladkokyselý, ru: кисло-сладкий соус, tr: tatlı ekşi sos, vi: sốt chua ngọt | chua ngọt | xốt chua ngọt, id: saus asam manis, zh: 糖醋汁 | 酸甜酱 | 甘酢 | 酸甜汁 | 咕噜汁 | 咕噜 | 咕咾 | 古老, ko: 탕수소스 | 탕수육소스, ar: حلو وحامض | صوص حلو وحامض | سويت اند ساور, he: חמוץ מתוק, hi: स्वीट एंड सॉर, th: ซอสเปรี้ยวหวาน, ja: 甘酢 | 甘酢あん | 甘酢あんかけ, bg: сладко-кисел сос }
+  names: { en: sweet & sour sauce | sweet n sour sauce | sweet sour sauce, es: salsa agridulce, fr: sauce aigre-douce, it: salsa agrodolce, de: süß-saure sauce | süß-sauer-sauce, pt: molho agridoce | agridoce, nl: zoetzure saus, sv: sötsur sås, pl: sos słodko-kwaśny, cs: sladkokyselá omáčka | sladkokyselý, ru: кисло-сладкий соус, tr: tatlı ekşi sos, vi: sốt chua ngọt | chua ngọt | xốt chua ngọt, id: saus asam manis, zh: 糖醋汁 | 酸甜酱 | 甘酢 | 酸甜汁 | 咕噜汁 | 咕噜 | 咕咾 | 古老, ko: 탕수소스 | 탕수육소스, ar: حلو وحامض | صوص حلو وحامض | سويت اند ساور, he: חמוץ מתוק, hi: स्वीट एंड सॉर, th: ซอสเปรี้ยวหวาน, ja: 甘酢 | 甘酢あん | 甘酢あんかけ, bg: сладко-кисел сос, uk: кисло-солодкий, el: γλυκόξινη }
 plum sauce:
   role: sauce
   serving: 30

@@ -48,7 +48,7 @@ dashi:
   defining: water 98
   usual: bonito flakes 1, kombu 1
   occasional: dried anchovy
-  names: { en: dashi stock | dashi broth | bonito broth, ru: даси, zh: 出汁 | 日式高汤, ja: だし | ダシ | 出し, ko: 다시 육수 }
+  names: { en: dashi stock | dashi broth | bonito broth, ru: даси, zh: 出汁 | 日式高汤, ja: だし | ダシ | 出し, ko: 다시 육수, he: דאשי }
 mentsuyu:
   role: sauce
   serving: 60

@@ -19,7 +19,7 @@ whole wheat bread:
   defining: whole wheat flour 62, water 31
   usual: yeast 1, vegetable oil 2, sugar 3, salt 1.2, dough improver 0.5
   occasional: milk, soy, sesame, honey
-  names: { en: wheat bread | wholemeal bread | brown bread | wheat toast | granary bread | malted bread | granary | honey wheat | wheatberry bread | malted bloomer | wholemeal bloomer | brown toast | oatmeal bread | honey oat bread | anadama, es: pan integral, fr: pain complet, it: pane integrale, de: vollkornbrot, pt: pão integral | pão australiano | pão preto, nl: volkorenbrood | bruinbrood, bg: пълнозърнест хляб, zh: 全麦面包, ko: 통밀빵, tr: kepekli ekmek | tam buğday ekmeği, ar: خبز أسمر | خبز بر | توست بر, he: לחם מלא | לחם דגנים, hi: ब्राउन ब्रेड, th: ขนมปังโฮลวีท | โฮลวีท, vi: bánh mì nguyên cám, id: roti gandum, ja: 全粒粉パン, sv: fullkornsbröd | grovt bröd, cs: celozrnný chléb }
+  names: { en: wheat bread | wholemeal bread | brown bread | wheat toast | granary bread | malted bread | granary | honey wheat | wheatberry bread | malted bloomer | wholemeal bloomer | brown toast | oatmeal bread | honey oat bread | anadama, es: pan integral, fr: pain complet, it: pane integrale, de: vollkornbrot, pt: pão integral | pão australiano | pão preto, nl: volkorenbrood | bruinbrood, bg: пълнозърнест хляб, zh: 全麦面包, ko: 통밀빵, tr: kepekli ekmek | tam buğday ekmeği, ar: خبز أسمر | خبز بر | توست بر, he: לחם מלא | לחם דגנים, hi: ब्राउन ब्रेड, th: ขนมปังโฮลวีท | โฮลวีท, vi: bánh mì nguyên cám, id: roti gandum, ja: 全粒粉パン, sv: fullkornsbröd | grovt bröd, cs: celozrnný chléb, pl: razowiec, el: ψωμί ολικής }
 
 multigrain bread:
   role: starch
@@ -35,7 +35,7 @@ sourdough:
   defining: wheat flour 68, water 31
   usual: salt 1.3
   occasional: rye flour
-  names: { en: sourdough bread | sourdough toast | levain | miche | pain au levain | country loaf | sourdough roll, es: pan de masa madre | masa madre, fr: pain au levain | pain poilâne | poilâne, de: sauerteigbrot | sauerteig, nl: zuurdesembrood | desembrood | desem | zuurdesem | oerbrood, sv: surdegsbröd | levainbröd | levain | surdeg, cs: kváskový chléb | kvásek | kváskový, zh: 酸种面包, ja: サワードウ | カンパーニュ, ko: 사워도우 | 깜빠뉴, tr: ekşi maya | ekşi mayalı ekmek, ar: ساوردو | خبز العجين المخمر, he: מחמצת | לחם מחמצת, th: ซาวร์โดว์ | ซาวโดว์, pt: fermentação natural | pão levain | pão italiano, el: προζυμένιο | προζύμι }
+  names: { en: sourdough bread | sourdough toast | levain | miche | pain au levain | country loaf | sourdough roll, es: pan de masa madre | masa madre, fr: pain au levain | pain poilâne | poilâne, de: sauerteigbrot | sauerteig, nl: zuurdesembrood | desembrood | desem | zuurdesem | oerbrood, sv: surdegsbröd | levainbröd | levain | surdeg, cs: kváskový chléb | kvásek | kváskový, zh: 酸种面包, ja: サワードウ | カンパーニュ, ko: 사워도우 | 깜빠뉴, tr: ekşi maya | ekşi mayalı ekmek, ar: ساوردو | خبز العجين المخمر, he: מחמצת | לחם מחמצת, th: ซาวร์โดว์ | ซาวโดว์, pt: fermentação natural | pão levain | pão italiano, el: προζυμένιο | προζύμι, bg: хляб с квас | квасен хляб, pl: chleb na zakwasie, ru: тартин | хлеб на закваске }
 
 rye bread:
   role: starch
@@ -75,7 +75,7 @@ bread roll:
   defining: wheat flour 65, water 28
   usual: yeast 1, vegetable oil 3, sugar 2, salt 1.2
   occasional: milk, egg, soy, sesame
-  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol, sv: fralla | småfranska, pl: bułka, cs: houska | rohlík, ru: булочка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti sisir | roti kasur | roti bun | roti burger | roti unyil, ms: ban | bun | roti paung | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães, th: บัน }
+  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka, cs: houska | rohlík | kaiserka | žemle, ru: булочка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti sisir | roti kasur | roti bun | roti burger | roti unyil, ms: ban | bun | roti paung | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães, th: บัน, el: ψωμάκι, uk: булочка }
 
 burger bun:
   role: starch
@@ -169,7 +169,7 @@ flatbread:
   defining: wheat flour 64, water 29
   usual: olive oil 5, yeast 1, salt 1.2
   occasional: yogurt, sesame, soy
-  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق | ملوج | ملوجة | عيش مرحرح | رشوش, he: לפה | פרנה | אשתנור | סלוף, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia | pucce, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek, fr: flaguette }
+  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق | ملوج | ملوجة | عيش مرحرح | رشوش | مشطاح, he: לפה | פרנה | אשתנור | סלוף, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia | pucce, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek | pizzeta | chlebová placka, fr: flaguette }
 
 pita:
   role: starch
@@ -177,7 +177,7 @@ pita:
   defining: wheat flour 69, water 28
   usual: yeast 1, olive oil 1, salt 1.2
   occasional: sesame, milk, dough improver
-  names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio | pão árabe, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια, ar: خبز عربي, he: פיתה, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า, cs: pitě, pl: pita | pitą | picie | pity, ms: roti arab }
+  names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio | pão árabe, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια | πίττα, ar: خبز عربي, he: פיתה, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า, cs: pitě, pl: pita | pitą | picie | pity | grube ciasto, ms: roti arab }
 
 flour tortilla:
   role: starch
@@ -185,7 +185,7 @@ flour tortilla:
   defining: wheat flour 62, water 27
   usual: vegetable oil 6, salt 1.6, soybean oil 3
   occasional: lard
-  names: { en: tortilla | wheat tortilla | tortilla wrap | spinach wrap | spinach tortilla | wheat wrap | tomato wrap | tortilla bowl | flour tortilla chips, es: tortilla de harina | tortilla de trigo, de: weizentortilla, ru: тортилья, bg: тортила, ar: تورتيلا | تورتيا, he: טורטייה | טורטיה, zh: 墨西哥薄饼, ja: トルティーヤ, ko: 또띠아, cs: tortila | tortille | tortile, pt: tortilha | rap10 | pão folha, nl: tarwetortilla, th: ตอร์ติญ่า }
+  names: { en: tortilla | wheat tortilla | tortilla wrap | spinach wrap | spinach tortilla | wheat wrap | tomato wrap | tortilla bowl | flour tortilla chips, es: tortilla de harina | tortilla de trigo, de: weizentortilla, ru: тортилья, bg: тортила, ar: تورتيلا | تورتيا, he: טורטייה | טורטיה, zh: 墨西哥薄饼, ja: トルティーヤ, ko: 또띠아, cs: tortila | tortille | tortile, pt: tortilha | rap10 | pão folha, nl: tarwetortilla, th: ตอร์ติญ่า, el: αραβική | τορτίγια, pl: cienkie ciasto }
 
 corn tortilla:
   role: starch
@@ -221,7 +221,7 @@ breading:
   defining: breadcrumbs 52, wheat flour 20
   usual: egg 22, milk 5, salt 1
   occasional: soy, mustard, celery
-  names: { en: crumb coating, fr: panure, it: panatura, de: panade | knusperpanade, pl: panierka, ru: панировка, bg: панировка, sv: panering, es: empanizado de | rebozado de, nl: paneerlaag | krokant jasje | krokante korst | paneerkorst, cs: trojobal, pt: empanamento }
+  names: { en: crumb coating, fr: panure, it: panatura, de: panade | knusperpanade, pl: panierka, ru: панировка, bg: панировка, sv: panering, es: empanizado de | rebozado de, nl: paneerlaag | krokant jasje | krokante korst | paneerkorst, cs: trojobal, pt: empanamento, uk: сухарях, el: πανάρισμα, tr: pane harcı, he: ציפוי פריך }
 
 seasoned flour coating:
   role: topping
@@ -358,7 +358,7 @@ sponge:
   defining: wheat flour 26, sugar 25, egg 22
   usual: butter 16, milk 11, salt 0.4, pan spray 0.3
   occasional: soy lecithin
-  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит, ja: スポンジ, uk: бісквіт, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya }
+  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט, ar: كيك اسفنجي }
 
 chocolate sponge:
   role: sweet
@@ -388,7 +388,7 @@ streusel:
   defining: wheat flour 44, butter 27, sugar 28
   usual: salt 0.3
   occasional: oats, almond, pecan
-  names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים, sv: smul | smulor }
+  names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים, sv: smul | smulor, bg: крамбъл, ru: штрейзель, uk: крамбл | штрейзель, el: κραμπλ, ar: كرامبل }
 
 stuffing:
   role: starch

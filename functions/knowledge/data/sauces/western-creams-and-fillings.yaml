@@ -77,7 +77,7 @@ meringue:
   serving: 25
   defining: egg white 36, sugar 64
   occasional: almond
-  names: { en: italian meringue | swiss meringue | meringue kisses, es: merengue, it: meringa, de: baiser, pt: suspiro, sv: maräng, pl: beza, ru: безе | меренга, bg: целувки, el: μαρέγκα, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ, he: מרנג, th: เมอแรงค์, tr: beze | mereng, fr: meringué | meringuée, cs: pusinky | bezé }
+  names: { en: italian meringue | swiss meringue | meringue kisses, es: merengue, it: meringa, de: baiser, pt: suspiro, sv: maräng, pl: beza, ru: безе | меренга, bg: целувки, el: μαρέγκα, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ | ميرانغ | مارينج, he: מרנג, th: เมอแรงค์, tr: beze | mereng, fr: meringué | meringuée, cs: pusinky | bezé }
 
 lemon curd:
   role: sweet
@@ -167,7 +167,7 @@ burger patty:
   method: grilled
   usual: ground beef 99, salt 1
   occasional: breadcrumbs, egg, soy protein
-  names: { en: patty | smash patty | smashed patty | hamburger patty | beef patty | beef patties | patties | angus patty }
+  names: { en: patty | smash patty | smashed patty | hamburger patty | beef patty | beef patties | patties | angus patty, ar: باتي }
 
 frozen custard:
   like: ice cream

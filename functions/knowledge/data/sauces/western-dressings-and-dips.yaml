@@ -4,7 +4,7 @@ mayonnaise:
   defining: vegetable oil 74, egg yolk 8
   usual: water 9, vinegar 5, mustard 1.5, sugar 1, salt 1.3
   occasional: soybean oil
-  names: { en: mayo | salad cream | miracle whip | duke's mayo | hellmann's | hellmans | mayonaise | baconnaise | kewpie, es: mayonesa | mahonesa | amayonesado, it: maionese, de: majonäse, pt: maionese | baconese | baconnese, nl: mayonaise | fritessaus | frietsaus | yofresh | halvanaise, sv: majonnäs | majo, pl: majonez, cs: majonéza, ru: майонез, uk: майонез, bg: майонеза, el: μαγιονέζα, tr: mayonez, ar: مايونيز, he: מיונז, hi: मेयोनीज़ | मेयो | मेयोनीज, th: มายองเนส | สลัดครีม | มาโย, vi: sốt mayonnaise | sốt trứng gà | mayonaise | mayonnaise | mayo | ma dô ne, id: mayones | mayonaise | mayonais | mayonise | mayonnais | mayo | mayonese, ms: mayonis | mayo | mayones | mayonise | mayonais, zh: 蛋黄酱 | 美乃滋 | 沙拉酱 | 沙律酱, ja: マヨネーズ | マヨ, ko: 마요네즈 | 마요 | 마요소스 }
+  names: { en: mayo | salad cream | miracle whip | duke's mayo | hellmann's | hellmans | mayonaise | baconnaise | kewpie, es: mayonesa | mahonesa | amayonesado, it: maionese, de: majonäse, pt: maionese | baconese | baconnese, nl: mayonaise | fritessaus | frietsaus | yofresh | halvanaise, sv: majonnäs | majo, pl: majonez | majo, cs: majonéza | majo | majolka, ru: майонез, uk: майонез, bg: майонеза, el: μαγιονέζα, tr: mayonez, ar: مايونيز | مايو, he: מיונז | מיו, hi: मेयोनीज़ | मेयो | मेयोनीज, th: มายองเนส | สลัดครีม | มาโย, vi: sốt mayonnaise | sốt trứng gà | mayonaise | mayonnaise | mayo | ma dô ne, id: mayones | mayonaise | mayonais | mayonise | mayonnais | mayo | mayonese, ms: mayonis | mayo | mayones | mayonise | mayonais, zh: 蛋黄酱 | 美乃滋 | 沙拉酱 | 沙律酱, ja: マヨネーズ | マヨ, ko: 마요네즈 | 마요 | 마요소스 }
 
 aioli:
   role: sauce
@@ -27,7 +27,7 @@ creamy garlic sauce:
   serving: 40
   defining: garlic 5
   usual: mayonnaise 48, yogurt 45, lemon juice 2, salt 0.5
-  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo }
+  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo, he: רוטב שום, el: σως σκόρδου }
 
 tartar sauce:
   role: sauce
@@ -43,7 +43,7 @@ remoulade:
   defining: mayonnaise 76
   usual: pickle 10, mustard 6, caper 3, parsley 2, lemon juice 3
   occasional: anchovy, yogurt
-  names: { en: remoulade sauce | comeback sauce | comeback | cajun remoulade | blossom sauce, de: remouladensauce | remouladensoße, nl: remouladesaus, sv: remouladsås | remoulad | skarpsås, cs: remuláda, es: remolada, ru: ремулад }
+  names: { en: remoulade sauce | comeback sauce | comeback | cajun remoulade | blossom sauce, de: remouladensauce | remouladensoße, nl: remouladesaus, sv: remouladsås | remoulad | skarpsås, cs: remuláda, es: remolada, ru: ремулад, pl: remulada | sos duński, bg: ремулада }
 
 burger sauce:
   role: sauce
@@ -51,7 +51,7 @@ burger sauce:
   defining: mayonnaise 62
   usual: ketchup 18, pickle 12, mustard 5, sugar 3
   occasional: worcestershire sauce
-  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce | dijonnaise | mustard mayo, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï, de: burgersauce, nl: joppiesaus | samuraisaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial, pt: molho especial | molho billy jack }
+  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce | dijonnaise | mustard mayo, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï, de: burgersauce, nl: joppiesaus | samuraisaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial, pt: molho especial | molho billy jack, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус, uk: соус бургер | бургерний, bg: бургер сос }
 
 marie rose sauce:
   role: sauce
@@ -104,14 +104,14 @@ thousand island dressing:
   defining: mayonnaise 58, ketchup 20
   usual: pickle 13, onion 4, sugar 3, vinegar 2
   occasional: worcestershire sauce
-  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink }
+  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink, pl: tysiąca wysp | 1000 wysp, bg: хиляда острова }
 
 honey mustard:
   role: sauce
   serving: 40
   defining: honey 24, mustard 22
   usual: mayonnaise 50, vinegar 4
-  names: { en: honey mustard dressing | honey mustard sauce | honey dijon, es: mostaza y miel, de: honig-senf-dressing | honig-senf-sauce, nl: honingmosterd, pl: sos miodowo-musztardowy, ru: медово-горчичный соус, bg: медена горчица, ja: ハニーマスタード, ko: 허니머스타드 | 허니머스터드, tr: ballı hardal, ar: هني ماسترد | خردل بالعسل | هاني ماسترد, he: חרדל דבש | חרדל ודבש, hi: हनी मस्टर्ड, zh: 蜂蜜芥末, sv: honungssenap, cs: medovo-hořčičný | medová hořčice }
+  names: { en: honey mustard dressing | honey mustard sauce | honey dijon, es: mostaza y miel, de: honig-senf-dressing | honig-senf-sauce, nl: honingmosterd, pl: sos miodowo-musztardowy, ru: медово-горчичный соус, bg: медена горчица, ja: ハニーマスタード, ko: 허니머스타드 | 허니머스터드, tr: ballı hardal, ar: هني ماسترد | خردل بالعسل | هاني ماسترد, he: חרדל דבש | חרדל ודבש, hi: हनी मस्टर्ड, zh: 蜂蜜芥末, sv: honungssenap, cs: medovo-hořčičný | medová hořčice, uk: медово-гірчичний }
 
 vinaigrette:
   role: sauce
@@ -119,7 +119,7 @@ vinaigrette:
   defining: olive oil 55, vinegar 22
   usual: water 12, dijon mustard 5, shallot 3, sugar 2, salt 1.3
   occasional: honey
-  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד, zh: 油醋汁, ja: ビネグレット | ラビゴットソース | ラビゴット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta }
+  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret | vinegrette | vinegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד, zh: 油醋汁, ja: ビネグレット | ラビゴットソース | ラビゴット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta, tr: vinegret }
 
 balsamic vinaigrette:
   role: sauce
@@ -151,7 +151,7 @@ salad dressing:
   defining: vegetable oil 42
   usual: vinegar 18, water 30, sugar 5, mustard 3, salt 1.5
   occasional: egg yolk, yogurt, soybean oil
-  names: { en: dressing | house dressing, es: aderezo | aliño, de: salatsauce | salatdressing | hausdressing, cs: dresink | zálivka | dresing | dressing | dresinky, ru: заправка, bg: дресинг, el: ντρέσινγκ, th: น้ำสลัด, ja: ドレッシング | ドレ, ko: 드레싱 | 드레씽, zh: 色拉酱, nl: slasaus }
+  names: { en: dressing | house dressing, es: aderezo | aliño, de: salatsauce | salatdressing | hausdressing, cs: dresink | zálivka | dresing | dressing | dresinky, ru: заправка, bg: дресинг, el: ντρέσινγκ, th: น้ำสลัด, ja: ドレッシング | ドレ, ko: 드레싱 | 드레씽, zh: 色拉酱, nl: slasaus, uk: заправка, pl: dresing }
 
 green goddess dressing:
   role: sauce
@@ -326,7 +326,7 @@ tzatziki:
   serving: 60
   defining: greek yogurt 70, cucumber 22
   usual: olive oil 5, garlic 2, dill 0.5, salt 0.8
-  names: { en: tzatziki sauce | tsatsiki, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키 }
+  names: { en: tzatziki sauce | tsatsiki, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki, uk: дзадзикі }
 
 taramasalata:
   role: sauce

@@ -394,7 +394,7 @@ normandy sauce:
 forestière sauce:
   like: mushroom sauce
   occasional: bacon
-  names: { en: forestière }
+  names: { en: forestière, pl: po myśliwsku, ru: по-охотничьи, uk: по-мисливськи }
 
 romanoff sauce:
   role: sauce
@@ -486,4 +486,4 @@ meunière sauce:
   serving: 35
   defining: butter 70
   usual: lemon juice 15, wheat flour 12, parsley 3
-  names: { en: meunière | sauce meunière }
+  names: { en: meunière | sauce meunière, cs: po mlynářsku, pl: po młynarsku, ru: меньер, bg: по мелничарски | по воденичарски }

@@ -91,7 +91,7 @@ provencal sauce:
   defining: tomato 70
   usual: olive oil 9, onion 10, olive 6, garlic 2, white wine 3, salt 0.7
   occasional: anchovy
-  names: { fr: sauce provençale | à la provençale | sauce vierge | barigoule | niçois, en: provençale | provençal | provencale, it: alla luciana | alla livornese | alla mediterranea | alla ghiotta | all'eoliana | alla siciliana | all'isolana }
+  names: { fr: sauce provençale | à la provençale | sauce vierge | barigoule | niçois, en: provençale | provençal | provencale, it: alla luciana | alla livornese | alla mediterranea | alla ghiotta | all'eoliana | alla siciliana | all'isolana, cs: po provensálsku, pl: po prowansalsku, bg: по провансалски, ru: по-провански }
 
 creole sauce:
   role: sauce
@@ -106,7 +106,7 @@ florentine sauce:
   serving: 90
   defining: spinach 38
   usual: cream 28, milk 20, parmesan 7, butter 4, wheat flour 3, salt 0.5
-  names: { en: florentine | spinach cream sauce, fr: à la florentine, de: florentiner art | spinatsauce | spinatsoße | florentin }
+  names: { en: florentine | spinach cream sauce, fr: à la florentine, de: florentiner art | spinatsauce | spinatsoße | florentin, cs: po florentinsku, pl: po florencku, bg: по флорентински, ru: по-флорентийски }
 
 cumberland sauce:
   role: sauce
@@ -262,7 +262,7 @@ egg coating:
   defining: egg 70
   usual: wheat flour 18, vegetable oil 12
   occasional: milk, parmesan
-  names: { de: eihülle | eimantel | eierhülle | pariser art, pt: à dorê | dorê | à doré, ru: в льезоне | в яйце | льезон, uk: в яйці, es: albardado, it: dorato e fritto | dorati e fritti | indorato | indorate e fritte, pl: po parysku }
+  names: { de: eihülle | eimantel | eierhülle | pariser art, pt: à dorê | dorê | à doré, ru: в льезоне | в яйце | льезон | в яичном кляре, uk: в яйці, es: albardado, it: dorato e fritto | dorati e fritti | indorato | indorate e fritte, pl: po parysku, bg: по парижки, cs: po pařížsku }
 
 viennese coating:
   role: topping
@@ -271,7 +271,7 @@ viennese coating:
   english: breadcrumb coating
   defining: breading 72
   usual: vegetable oil 28
-  names: { de: wiener art | panierung | knuspermantel | knusperhülle, bg: по виенски, ru: по-венски, cs: po vídeňsku, fr: milanaise | à la milanaise | viennoise | à la viennoise | à l'anglaise }
+  names: { de: wiener art | panierung | knuspermantel | knusperhülle, bg: по виенски | по милански, ru: по-венски | по-милански, cs: po vídeňsku, fr: milanaise | à la milanaise | viennoise | à la viennoise | à l'anglaise, pl: po wiedeńsku, uk: по-віденськи }
 
 bordelaise crust:
   role: topping
@@ -637,7 +637,7 @@ kebab sauce:
   role: sauce
   serving: 40
   usual: yogurt 55, mayonnaise 40, garlic 2, lemon juice 3
-  names: { es: salsa kebab | salsa blanca de kebab, sv: kebabsås, de: dönersoße | dönersauce, cs: kebab omáčka }
+  names: { es: salsa kebab | salsa blanca de kebab, sv: kebabsås, de: dönersoße | dönersauce, cs: kebab omáčka, pl: sos mieszany | sos łagodny }
 
 palermo crumbs:
   role: topping

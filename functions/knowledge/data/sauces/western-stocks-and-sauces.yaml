@@ -43,7 +43,7 @@ tomato sauce:
   defining: tomato 90
   usual: olive oil 5, onion 6, garlic 1, basil 0.5, sugar 1, salt 0.8
   occasional: celery
-  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka, ru: томатный соус, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا, he: רוטב עגבניות | נפוליטנה | פומודורו, vi: sốt cà chua | sốt cà | xốt cà, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
+  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka | neapolská omáčka | sugo | tomatový základ | rajčatový základ, ru: томатный соус, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا, he: רוטב עגבניות | נפוליטנה | פומודורו, vi: sốt cà chua | sốt cà | xốt cà, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
 
 arrabbiata sauce:
   role: sauce
@@ -67,7 +67,7 @@ bolognese sauce:
   defining: ground beef 28, tomato 48
   usual: pork 7, onion 6, carrot 4, celery 3, red wine 3, olive oil 3, salt 0.8
   occasional: milk, pancetta, wheat flour
-  names: { en: meat sauce | ragu | beef ragu | meat ragu | sunday gravy | sunday sauce, es: salsa boloñesa, fr: sauce bolognaise, it: ragù | ragù di carne | al ragù | pasticciata, de: hackfleischsauce | hackfleischsoße | hacksauce | haschee | fleischsauce | fleischsugo | asciutta | bolo | beamtenstippe | bolognesesauce | bolognesesoße, pt: molho bolonhesa | molho à bolonhesa, nl: bolognesesaus, sv: köttfärssås, ja: ミートソース | ラグー, ko: 미트소스 | 라구, vi: sốt bò bằm | sốt bò băm, tr: bolonez sos, ar: صوص بولونيز, he: ראגו | רוטב בולונז, th: ซอสเนื้อ, id: saus bolognese, zh: 肉酱, bg: сос болонезе, cs: boloňská omáčka | boloňské ragú | boloňská směs }
+  names: { en: meat sauce | ragu | beef ragu | meat ragu | sunday gravy | sunday sauce, es: salsa boloñesa, fr: sauce bolognaise, it: ragù | ragù di carne | al ragù | pasticciata, de: hackfleischsauce | hackfleischsoße | hacksauce | haschee | fleischsauce | fleischsugo | asciutta | bolo | beamtenstippe | bolognesesauce | bolognesesoße, pt: molho bolonhesa | molho à bolonhesa, nl: bolognesesaus, sv: köttfärssås, ja: ミートソース | ラグー, ko: 미트소스 | 라구, vi: sốt bò bằm | sốt bò băm, tr: bolonez sos, ar: صوص بولونيز, he: ראגו | רוטב בולונז, th: ซอสเนื้อ, id: saus bolognese, zh: 肉酱, bg: сос болонезе, cs: boloňská omáčka | boloňské ragú | boloňská směs | boloňský, pl: boloński | sos boloński | po bolońsku }
 
 bechamel:
   role: sauce
@@ -106,7 +106,7 @@ mushroom sauce:
   defining: mushroom 35
   usual: cream 28, beef stock 26, butter 5, wheat flour 3, onion 4, salt 0.5
   occasional: white wine
-  names: { en: mushroom gravy | hunter sauce, es: salsa de champiñones, fr: sauce aux champignons | sauce forestière | sauce chasseur | zurichoise, de: jägersauce | jägersoße | pilzsauce | champignonsauce | pilzrahmsauce | champignonrahmsauce | schwammerlsoße | jäger art | jägerart | waldpilzsauce | waldpilzsoße | steinpilzsauce | steinpilzsoße | pfifferlingsauce | pfifferlingsoße | pilzsoße | champignonsoße | schwammerlsauce | morchelsauce | förster art | försterin | jäger | zürcher art | züricher art, nl: champignonsaus, sv: svampsås | champinjonsås | kantarellsås | karljohansås | karljohansvampsås | skogssvampsås | murkelsås | tryffelsås | jägarsås | svampstuvning | kantarellstuvning | svampragu, pl: sos grzybowy | sos pieczarkowy | sos kurkowy | sos borowikowy | sos z borowików | sos z kurek | sos podgrzybkowy | sos myśliwski | sos z grzybów leśnych, cs: houbová omáčka | lišková omáčka | hříbková omáčka | žampionová omáčka | hřibová omáčka | omáčka z lesních hub | na žampionech | na houbách | na hříbkách | po myslivecku | myslivecká omáčka, ru: грибной соус, uk: грибний соус, bg: гъбен сос | по ловджийски | ловджийски сос | сос от манатарки | сос манатарки | сос от гъби | сос с гъби | гъбено-сметанов сос, zh: 蘑菇酱, vi: sốt nấm | sốt kem nấm, ms: sos cendawan, tr: mantar sosu | mantar sos, ar: صوص مشروم | صوص الفطر, he: רוטב פטריות, hi: मशरूम सॉस, th: ซอสเห็ด, id: saus jamur, ja: きのこソース, ko: 버섯소스, it: salsa ai funghi | crema di funghi, pt: molho funghi | molho de cogumelos | molho champignon }
+  names: { en: mushroom gravy | hunter sauce, es: salsa de champiñones, fr: sauce aux champignons | sauce forestière | sauce chasseur | zurichoise, de: jägersauce | jägersoße | pilzsauce | champignonsauce | pilzrahmsauce | champignonrahmsauce | schwammerlsoße | jäger art | jägerart | waldpilzsauce | waldpilzsoße | steinpilzsauce | steinpilzsoße | pfifferlingsauce | pfifferlingsoße | pilzsoße | champignonsoße | schwammerlsauce | morchelsauce | förster art | försterin | jäger | zürcher art | züricher art, nl: champignonsaus, sv: svampsås | champinjonsås | kantarellsås | karljohansås | karljohansvampsås | skogssvampsås | murkelsås | tryffelsås | jägarsås | svampstuvning | kantarellstuvning | svampragu, pl: sos grzybowy | sos pieczarkowy | sos kurkowy | sos borowikowy | sos z borowików | sos z kurek | sos podgrzybkowy | sos myśliwski | sos z grzybów leśnych, cs: houbová omáčka | lišková omáčka | hříbková omáčka | žampionová omáčka | hřibová omáčka | omáčka z lesních hub | na žampionech | na houbách | na hříbkách | po myslivecku | myslivecká omáčka, ru: грибной соус, uk: грибний соус, bg: гъбен сос | по ловджийски | ловджийски сос | сос от манатарки | сос манатарки | сос от гъби | сос с гъби | гъбено-сметанов сос, zh: 蘑菇酱, vi: sốt nấm | sốt kem nấm, ms: sos cendawan, tr: mantar sosu | mantar sos, ar: صوص مشروم | صوص الفطر, he: רוטב פטריות, hi: मशरूम सॉस, th: ซอสเห็ด, id: saus jamur, ja: きのこソース, ko: 버섯소스, it: salsa ai funghi | crema di funghi, pt: molho funghi | molho de cogumelos | molho champignon, el: σάλτσα μανιταριών }
 
 peppercorn sauce:
   role: sauce
@@ -114,7 +114,7 @@ peppercorn sauce:
   defining: black pepper 2
   usual: cream 45, beef stock 40, butter 5, brandy 3, wheat flour 2, shallot 3
   occasional: mustard, worcestershire sauce
-  names: { en: pepper sauce | green peppercorn sauce | au poivre | poivre | brandy peppercorn, es: salsa de pimienta | a la pimienta | a la pimienta verde | salsa pimienta, fr: sauce au poivre | sauce poivre, it: salsa al pepe verde, de: pfeffersauce | pfeffersoße | pfefferrahmsauce | madagaskar, nl: pepersaus | peperroomsaus, sv: pepparsås | grönpepparsås, pl: sos pieprzowy, cs: pepřová omáčka | na pepři | na zeleném pepři, ru: перечный соус, bg: пепър сос, vi: sốt tiêu xanh, tr: karabiber sos, ar: صوص الفلفل, he: רוטב פלפלת, ja: ペッパーソース, pt: molho poivre | molho de pimenta verde }
+  names: { en: pepper sauce | green peppercorn sauce | au poivre | poivre | brandy peppercorn, es: salsa de pimienta | a la pimienta | a la pimienta verde | salsa pimienta, fr: sauce au poivre | sauce poivre, it: salsa al pepe verde, de: pfeffersauce | pfeffersoße | pfefferrahmsauce | madagaskar, nl: pepersaus | peperroomsaus, sv: pepparsås | grönpepparsås, pl: sos pieprzowy, cs: pepřová omáčka | na pepři | na zeleném pepři, ru: перечный соус, bg: пепър сос, vi: sốt tiêu xanh, tr: karabiber sos, ar: صوص الفلفل, he: רוטב פלפלת, ja: ペッパーソース, pt: molho poivre | molho de pimenta verde, uk: перцевий соус, el: σάλτσα πιπεριού }
 
 gravy:
   role: sauce
@@ -146,7 +146,7 @@ demi-glace:
   defining: beef stock 85
   usual: red wine 6, tomato paste 3, butter 4, wheat flour 3
   occasional: soy sauce
-  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас, ja: デミグラスソース | デミグラス | デミ | ブラウンソース, ko: 데미글라스, cs: silná šťáva, he: דמי גלאס, th: เดมิกลาส }
+  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас, ja: デミグラスソース | デミグラス | デミ | ブラウンソース, ko: 데미글라스, cs: silná šťáva, he: דמי גלאס, th: เดมิกลาส, bg: демиглас, uk: деміглас, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس }
 
 red wine sauce:
   role: sauce
@@ -154,7 +154,7 @@ red wine sauce:
   defining: red wine 30
   usual: beef stock 55, butter 8, shallot 5, wheat flour 2
   occasional: soy sauce
-  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì }
+  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì, he: רוטב יין }
 
 white wine sauce:
   role: sauce
@@ -182,7 +182,7 @@ mustard sauce:
   serving: 60
   defining: mustard 12
   usual: cream sauce 88
-  names: { es: salsa de mostaza, fr: sauce moutarde, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda }
+  names: { es: salsa de mostaza, fr: sauce moutarde, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda, el: σάλτσα μουστάρδας | σως μουστάρδας, uk: гірчичний соус, tr: hardal soslu }
 
 dill sauce:
   role: sauce
@@ -221,7 +221,7 @@ bearnaise:
   defining: butter 62, egg yolk 22, tarragon 1
   usual: shallot 5, vinegar 6, white wine 3, salt 0.7
   occasional: mustard
-  names: { en: bearnaise sauce | paloise, es: salsa bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce }
+  names: { en: bearnaise sauce | paloise, es: salsa bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז, el: μπεαρνέζ, pl: berneński, cs: bearnská }
 
 beurre blanc:
   role: sauce
@@ -375,7 +375,7 @@ buffalo sauce:
   defining: hot sauce 65
   usual: butter 25, vinegar 8, garlic 1
   occasional: soybean oil, worcestershire sauce, egg yolk
-  names: { en: wing sauce | buffalo style | buffalo hot sauce | buffalo wing sauce | mild buffalo | hot buffalo | buffalo | buff, es: salsa búfalo, bg: бъфало, ar: بافلو | بوفالو }
+  names: { en: wing sauce | buffalo style | buffalo hot sauce | buffalo wing sauce | mild buffalo | hot buffalo | buffalo | buff, es: salsa búfalo, bg: бъфало, ar: بافلو | بوفالو, he: באפלו }
 
 mango habanero sauce:
   role: sauce
