@@ -199,7 +199,7 @@ dishes:
     method: pan-fried
     defining: egg 105
     usual: butter 8, toast 55, hash browns 110, pan spray 0.3
-    names: { en: eggs any style | eggs your way }
+    names: { en: eggs any style | eggs your way | two any style | eggs any way | eggs as you like }
 
   breakfast casserole:
     course: main

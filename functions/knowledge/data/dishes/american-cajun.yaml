@@ -56,7 +56,7 @@ dishes:
     defining: baguette 125
     usual: shrimp 115, seasoned flour coating 42, vegetable oil 22, remoulade 35, lettuce 25, tomato 35, pickle 12
     occasional: oyster
-    names: { en: po boy | poboy | po'boy }
+    names: { en: po boy | poboy | po'boy | peacemaker }
 
   muffuletta:
     course: main

@@ -568,7 +568,7 @@ dishes:
     defining: croissant dough 75
     usual: pastry cream 25, icing 14, vegetable oil 10
     occasional: almond
-    names: { en: cruffin | croissant doughnut | croissant donut | croffle | yum yum doughnut }
+    names: { en: cruffin | croissant doughnut | croissant donut | croffle | yum yum doughnut | cronut }
 
   maple bar:
     like: doughnut
@@ -593,7 +593,7 @@ dishes:
   chocolate egg cream:
     course: drink
     defining: milk 110, chocolate syrup 40, sparkling water 200
-    names: { en: vanilla egg cream | new york egg cream }
+    names: { en: vanilla egg cream | new york egg cream | brooklyn egg cream }
 
   soft serve twist:
     like: soft serve

@@ -289,7 +289,7 @@ dishes:
     course: side
     defining: potato chips 42
     occasional: milk powder, soybean oil, wheat flour
-    names: { en: lay's | lays | ruffles | miss vickie's | walkers crisps | bag of crisps | packet of crisps | house chips | housemade chips | saratoga chips | pub chips | bbq chips | salt and vinegar chips | kettle cooked chips | utz | zapp's | tyrrells | ready salted | baked chips | game chips | deli chips | spud chips | jalapeno chips | sea salt chips | original chips | barbecue chips | sour cream and onion chips | ruffled chips | rippled chips }
+    names: { en: lay's | lays | ruffles | miss vickie's | walkers crisps | bag of crisps | packet of crisps | house chips | housemade chips | saratoga chips | pub chips | bbq chips | salt and vinegar chips | kettle cooked chips | utz | zapp's | tyrrells | ready salted | baked chips | game chips | deli chips | spud chips | jalapeno chips | sea salt chips | original chips | barbecue chips | ruffled chips | rippled chips }
 
   angels on horseback:
     course: starter
@@ -545,6 +545,7 @@ dishes:
     method: pan-fried
     defining: bread 80, peanut butter 40, banana 70
     usual: bacon 22, butter 12
+    names: { en: the elvis }
 
   ants on a log:
     course: snack
@@ -884,3 +885,13 @@ dishes:
     like: grilled chicken tenders
     pieces: 10
     names: { en: grilled nuggets }
+
+  watergate salad:
+    course: dessert
+    defining: pistachio 8, pineapple 60
+    usual: whipped cream 45, marshmallow 15, pecan 8
+    names: { en: pistachio fluff }
+
+  maurice salad:
+    like: chef salad
+    usual: mayonnaise 30, pickle 20

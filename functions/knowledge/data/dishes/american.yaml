@@ -321,7 +321,7 @@ dishes:
     course: main
     defining: spaghetti 220, chili con carne 200
     usual: cheddar 65, onion 20, salt 0.5
-    names: { en: chili mac | chili spaghetti | three way chili | chili 3-way | chili 5-way }
+    names: { en: chili mac | chili spaghetti | three way chili | chili 3-way | chili 5-way | chili five way | five way chili | four way chili | chili three way | chili four way }
 
   spaghetti and meatballs:
     course: main
@@ -336,7 +336,7 @@ dishes:
     main: chicken breast
     defining: chicken breast 180, breading 55, tomato sauce 130
     usual: mozzarella 55, parmesan 14, vegetable oil 26, spaghetti 140, salt 0.5
-    names: { en: chicken parm | chicken parmigiana | parmi | parmo | chicken parma | chicken parmi | chix parmigiana | chix parm, es: pollo a la parmesana, it: pollo alla parmigiana }
+    names: { en: chicken parm | chicken parmigiana | parmi | parmo | chicken parma | chicken parmi | chix parmigiana | chix parm | chick parm | chicken parmy | parmie, es: pollo a la parmesana, it: pollo alla parmigiana }
 
   veal parmesan:
     like: chicken parmesan
@@ -445,7 +445,7 @@ dishes:
     method: grilled
     defining: sirloin 190
     usual: lobster 80, shrimp 60, butter 30
-    names: { en: surf n turf | surf & turf, es: mar y tierra }
+    names: { en: surf n turf | surf & turf | reef and beef | land and sea | beef and reef | sea and land, es: mar y tierra }
 
   steak tips with gravy:
     course: main
@@ -542,7 +542,7 @@ dishes:
     defining: white fish 130, shrimp 80
     usual: scallop 60, clam 45, seasoned flour coating 90, vegetable oil 45, french fries 140, tartar sauce 40
     occasional: oyster
-    names: { en: fried seafood platter | captain's platter | seafood basket }
+    names: { en: fried seafood platter | captain's platter | seafood basket | fisherman's basket | fishermans catch | admiral's platter | mariner's platter | seaman's basket }
 
   oysters on the half shell:
     course: starter
@@ -569,7 +569,7 @@ dishes:
     defining: clam 80, bacon 22
     usual: breadcrumbs 22, butter 18, bell pepper 18
     occasional: parmesan
-    names: { en: stuffed clams | baked clams | clams oreganata }
+    names: { en: stuffed clams | baked clams | clams oreganata | stuffies | stuffed quahog }
 
   steamed clams:
     course: starter
@@ -635,7 +635,7 @@ dishes:
     defining: clam 42
     usual: milk 110, cream 22, potato 75, onion 20, celery 14, bacon 5, wheat flour 12, butter 8, soup base 1, fish stock 50
     occasional: cracker
-    names: { en: new england clam chowder | clam chowda | boston clam chowder, zh: 蛤蜊浓汤 | 周打蚬汤, ja: クラムチャウダー, ko: 클램차우더 }
+    names: { en: new england clam chowder | clam chowda | boston clam chowder | new england chowder | new england soup | chowda, zh: 蛤蜊浓汤 | 周打蚬汤, ja: クラムチャウダー, ko: 클램차우더 }
 
   manhattan clam chowder:
     course: soup
@@ -643,6 +643,7 @@ dishes:
     defining: clam 55, tomato 110
     usual: fish stock 130, potato 55, celery 18, onion 20, bacon 8
     occasional: wheat flour
+    names: { en: manhattan soup | manhattan chowder | rhode island clam chowder | red chowder }
 
   chowder:
     course: soup
@@ -670,7 +671,7 @@ dishes:
     defining: crab 60, cream 80
     usual: milk 150, butter 14, wheat flour 10, sherry 10, salt 1.5, soup base 1
     occasional: fish stock
-    names: { en: she-crab soup | crab bisque }
+    names: { en: she-crab soup | crab bisque | partan bree }
 
   broccoli cheddar soup:
     course: soup
@@ -950,7 +951,7 @@ dishes:
     defining: spinach 140, cream 60
     usual: butter 14, wheat flour 6, parmesan 12, salt 0.5
     occasional: soybean oil
-    names: { fr: épinards à la crème, de: rahmspinat }
+    names: { fr: épinards à la crème, de: rahmspinat, en: spinach supreme }
 
   green bean casserole:
     course: side

@@ -102,3 +102,16 @@ dishes:
     english: earth-oven meats and vegetables
     usual: pork 100, chicken 100, lamb 60, sweet potato 100, potato 95, cabbage 55, stuffing 50, salt 1.5
     names: { en: hāngī }
+
+  friand:
+    course: dessert
+    method: baked
+    defining: almond flour 18, egg white 22, butter 18
+    usual: powdered sugar 22, wheat flour 8
+
+  chiko roll:
+    course: snack
+    method: deep-fried
+    defining: wheat flour 45, cabbage 40
+    usual: barley 20, beef 15, carrot 15, egg 8, vegetable oil 18, soy protein 4
+    names: { en: chico roll }

@@ -7,7 +7,7 @@ dishes:
     main: cod
     defining: cod 180, beer batter 75, french fries 260
     usual: vegetable oil 32, mushy peas 80, tartar sauce 30
-    names: { en: fish & chips | fish n chips | fish supper | fish fry | rock and chips, es: pescado con patatas fritas, ru: фиш энд чипс, ar: فيش اند شيبس, he: פיש אנד צ'יפס, th: ฟิชแอนด์ชิปส์, zh: 炸鱼薯条, ja: フィッシュアンドチップス, ko: 피쉬앤칩스 }
+    names: { en: fish & chips | fish n chips | fish supper | fish fry | rock and chips | flake and chips | one and one, es: pescado con patatas fritas, ru: фиш энд чипс, ar: فيش اند شيبس, he: פיש אנד צ'יפס, th: ฟิชแอนด์ชิปส์, zh: 炸鱼薯条, ja: フィッシュアンドチップス, ko: 피쉬앤칩스 }
 
   battered fish:
     course: main
@@ -23,7 +23,7 @@ dishes:
     method: deep-fried
     defining: langoustine 105, breading 70, french fries 240
     usual: vegetable oil 24, pea 70, tartar sauce 30
-    names: { en: breaded scampi | wholetail scampi }
+    names: { en: breaded scampi | wholetail scampi | scampi chips | scampi supper | scampi n chips }
 
   fish fingers:
     course: main
@@ -557,7 +557,7 @@ dishes:
     defining: wheat flour 28, butter 19
     usual: sugar 10
     occasional: almond
-    names: { ar: غريبة | بيتي فور, fr: navettes | palet breton }
+    names: { ar: غريبة | بيتي فور, fr: navettes | palet breton, en: nankhatai | osmania biscuit | yo-yo biscuit }
 
   millionaire's shortbread:
     course: dessert

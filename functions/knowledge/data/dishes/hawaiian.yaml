@@ -86,7 +86,7 @@ dishes:
     course: dessert
     defining: ice 220, syrup 65
     occasional: condensed milk
-    names: { en: snow cone | sno-ball | sno cone }
+    names: { en: snow cone | sno-ball | sno cone | gola | chuski }
 
   malasada:
     course: dessert

@@ -282,7 +282,7 @@ dishes:
     english: soy and wheat skewers in masala
     defining: soy protein 35, seitan 90
     usual: tandoori marinade 35, onion tomato masala 90, cream 16
-    names: { en: soya chap, hi: सोया चाप | चाप | चाँप }
+    names: { en: soya chap | chaap | soy chaap, hi: सोया चाप | चाप | चाँप }
   chana masala:
     course: main
     method: stewed
@@ -342,7 +342,7 @@ dishes:
     english: dry vegetable curry
     usual: vegetable 200, onion 40, tomato 35, vegetable oil 18, masala spices 5, ginger garlic paste 6
     occasional: ghee, mustard seed, paneer, cashew
-    names: { en: sabji | subzi | mix veg | mixed veg curry | bhajee | thokku | porial | vepudu | niramish, hi: सब्ज़ी | सब्जी | मिक्स वेज, ja: サブジ }
+    names: { en: sabji | subzi | mix veg | mixed veg curry | bhajee | thokku | porial | vepudu | niramish | subji | tarkari | torkari | dalna | sabjee, hi: सब्ज़ी | सब्जी | मिक्स वेज, ja: サブジ }
   aloo gobi:
     course: main
     method: stir-fried
@@ -446,7 +446,7 @@ dishes:
     main: chicken leg
     defining: chicken leg 250, tandoori marinade 55
     usual: butter 7, onion 30
-    names: { en: tandoori | tandoori murgh | tanduri | tangdi kebab | tangri kebab | chicken tangdi kebab, ru: тандури, ar: تندوري, hi: तंदूरी चिकन | तंदूरी, zh: 坦都里, ja: タンドリーチキン | タンドリー, ko: 탄두리치킨 | 탄두리, ms: ayam tandoori | tandoori | tanduri }
+    names: { en: tandoori | tandoori murgh | tanduri | tangdi kebab | tangri kebab | chicken tangdi kebab | tangdi | tangri | chicken angara | angara chicken | bhatti ka murgh, ru: тандури, ar: تندوري, hi: तंदूरी चिकन | तंदूरी, zh: 坦都里, ja: タンドリーチキン | タンドリー, ko: 탄두리치킨 | 탄두리, ms: ayam tandoori | tandoori | tanduri }
   tikka:
     course: main
     method: grilled
@@ -469,7 +469,7 @@ dishes:
     english: creamy grilled chicken
     defining: malai marinade 55
     usual: chicken 190, butter 6
-    names: { en: murgh malai | malai kebab | reshmi kebab | malai boti | afghani chicken, hi: मलाई टिक्का | रेशमी कबाब | अफगानी चिकन | अफगानी | रेशमी }
+    names: { en: murgh malai | malai kebab | reshmi kebab | malai boti | afghani chicken | chicken afghani | afghani tikka | murgh afghani | paneer afghani | afghani paneer | reshmi tikka | reshmi | kalmi kebab | kalmi | kasturi kebab | banjara kebab | banjara tikka, hi: मलाई टिक्का | रेशमी कबाब | अफगानी चिकन | अफगानी | रेशमी }
   hariyali tikka:
     like: tikka
     english: green herb grilled chicken
@@ -604,7 +604,7 @@ dishes:
     defining: naan dough 100
     usual: potato 45, onion 14, butter 8, masala spices 2
     occasional: paneer
-    names: { en: amritsari kulcha, hi: कुलचा | कुल्चा }
+    names: { en: amritsari kulcha | kulche | chur chur naan, hi: कुलचा | कुल्चा }
   roti:
     course: side
     method: pan-fried
@@ -791,7 +791,7 @@ dishes:
     english: fried pastry with spiced lentils
     defining: samosa pastry 65, vegetable oil 15
     usual: mung bean 42, masala spices 3, tamarind chutney 16
-    names: { hi: कचौरी | कचौड़ी }
+    names: { hi: कचौरी | कचौड़ी, en: khasta | khasta kachori | kochuri | radhaballabhi }
   vada pav:
     course: snack
     method: deep-fried
@@ -863,7 +863,7 @@ dishes:
     defining: paratha 105
     usual: chicken 90, egg 45, onion 30, tandoori marinade 18, mint chutney 16
     occasional: mayonnaise
-    names: { en: kati roll | frankie, hi: काठी रोल | फ्रैंकी | रोल }
+    names: { en: kati roll | frankie | kathi | kolkata roll | paratha roll | roomali roll | shawarma roll, hi: काठी रोल | फ्रैंकी | रोल }
   manchurian:
     course: main
     method: deep-fried
@@ -903,7 +903,7 @@ dishes:
     defining: wheat noodles 250
     usual: cabbage 55, carrot 30, bell pepper 30, soy sauce 14, vinegar 5, vegetable oil 22
     occasional: egg, sesame oil, celery
-    names: { hi: हक्का नूडल्स | चाऊमीन | चौमिन | चाउमिन | चाऊमिन | हक्का }
+    names: { hi: हक्का नूडल्स | चाऊमीन | चौमिन | चाउमिन | चाऊमिन | हक्का, en: hakka chow | hakka chowmein }
   manchow soup:
     course: soup
     method: boiled
@@ -912,7 +912,7 @@ dishes:
     defining: vegetable stock 270, soy sauce 11
     usual: cabbage 35, carrot 20, wok aromatics 10, cornstarch 8, wheat noodles 22, vegetable oil 7
     occasional: egg
-    names: { hi: मंचाउ सूप | मनचाऊ | मनचाऊ सूप | मंचाऊ }
+    names: { hi: मंचाउ सूप | मनचाऊ | मनचाऊ सूप | मंचाऊ, en: manchow }
   gulab jamun:
     course: dessert
     method: deep-fried
@@ -921,7 +921,7 @@ dishes:
     defining: khoa 45, sugar 38
     usual: wheat flour 10, ghee 9, water 25, cardamom 0.2
     occasional: pistachio, almond
-    names: { en: gulab jaman, ru: гулаб джамун, hi: गुलाब जामुन | काला जामुन, ja: グラブジャムン }
+    names: { en: gulab jaman | langcha | pantua | kala jamun | ledikeni | kalo jam, ru: гулаб джамун, hi: गुलाब जामुन | काला जामुन, ja: グラブジャムン }
   rasgulla:
     course: dessert
     method: boiled
@@ -930,7 +930,7 @@ dishes:
     defining: paneer 45, sugar 36
     usual: water 45
     occasional: semolina
-    names: { en: rosogolla | roshogolla | cham cham, hi: रसगुल्ला | राजभोग | चमचम }
+    names: { en: rosogolla | roshogolla | cham cham | rajbhog | kamala bhog | rasbhari | chomchom | chhena murki | chena murki | kheer kadam | khir kadam | raskadam | chhena poda | chena poda, hi: रसगुल्ला | राजभोग | चमचम }
   rasmalai:
     course: dessert
     pieces: 2
@@ -946,7 +946,7 @@ dishes:
     defining: milk 180
     usual: rice 42, sugar 22, cashew 5, almond 4, raisin 5, cardamom 0.2
     occasional: pistachio, ghee
-    names: { en: phirni | firni, hi: खीर | फिरनी }
+    names: { en: phirni | firni | payesh | khir | payas, hi: खीर | फिरनी }
   payasam:
     course: dessert
     method: boiled
@@ -980,7 +980,7 @@ dishes:
     english: syrup-soaked batter spirals
     defining: wheat flour 32, sugar 45
     usual: ghee 7, vegetable oil 8, yogurt 9, water 18
-    names: { en: jilebi | jilapi, hi: जलेबी | इमरती, fr: zlabia }
+    names: { en: jilebi | jilapi | imarti | jangiri | amriti, hi: जलेबी | इमरती, fr: zlabia }
   kulfi:
     course: dessert
     english: Indian ice cream
@@ -1013,7 +1013,7 @@ dishes:
     defining: khoa 45, sugar 20
     usual: ghee 3, pistachio 3
     occasional: almond
-    names: { en: burfi | peda | kalakand | pedha, hi: बर्फी | पेड़ा | कलाकंद | मिल्क केक | खुरचन }
+    names: { en: burfi | peda | kalakand | pedha | mithai | dodha | dhoda | milk cake barfi | katli | indian sweets | pera | barfee | burfee, hi: बर्फी | पेड़ा | कलाकंद | मिल्क केक | खुरचन }
   kaju katli:
     course: dessert
     pieces: 3
@@ -1028,7 +1028,7 @@ dishes:
     defining: chickpea flour 32, sugar 28
     usual: ghee 18, cashew 4
     occasional: semolina, almond
-    names: { en: laddu | laddoo | motichoor ladoo, hi: लड्डू | मोतीचूर | मोतीचूर लड्डू }
+    names: { en: laddu | laddoo | motichoor ladoo | motichoor | motichur | ladu | pinni, hi: लड्डू | मोतीचूर | मोतीचूर लड्डू }
   mysore pak:
     course: dessert
     pieces: 2
@@ -1041,7 +1041,7 @@ dishes:
     english: flaky gram flour sweet
     defining: chickpea flour 12, wheat flour 11, sugar 24, ghee 12
     usual: pistachio 2, almond 2
-    names: { hi: सोन पापड़ी }
+    names: { hi: सोन पापड़ी, en: patisa | son papdi | sohan papdi | soan cake }
   malpua:
     course: dessert
     method: deep-fried
@@ -1075,7 +1075,7 @@ dishes:
     defining: yogurt 110, water 170
     usual: salt 1.3, cumin 0.5
     occasional: mustard seed
-    names: { en: salted lassi | salt lassi | salty lassi | chhaas | masala chaas | borhani, hi: छाछ | मट्ठा | बटर मिल्क }
+    names: { en: salted lassi | salt lassi | salty lassi | chhaas | masala chaas | borhani | chaach | chhach | chach | mattha | neer mor | majjige | sambharam, hi: छाछ | मट्ठा | बटर मिल्क }
   masala chai:
     course: drink
     english: spiced milk tea
@@ -1169,7 +1169,7 @@ dishes:
     defining: chickpea flour 24
     usual: peanut 10, lentil 8, vegetable oil 13, masala spices 2
     occasional: wheat flour, cashew
-    names: { en: namkeen | chivda | sev | bhujia, hi: नमकीन | सेव | भुजिया }
+    names: { en: namkeen | chivda | sev | bhujia | dalmoth | chanachur | gathiya | ganthia | farsan | boondi | bundi | chevdo | fafda, hi: नमकीन | सेव | भुजिया }
   paneer lababdar:
     like: paneer butter masala
     english: paneer in rich tomato and cashew gravy
@@ -1201,14 +1201,14 @@ dishes:
     english: fried pastry in syrup
     defining: wheat flour 35, ghee 22, sugar 32
     usual: milk 25, almond 4
-    names: { hi: घेवर | बालूशाही | फेनी | खाजा | चूरमा, en: balushahi | churma }
+    names: { hi: घेवर | बालूशाही | फेनी | खाजा | चूरमा, en: balushahi | churma | ghewar | badusha | khaja | feni | chandrakala }
   mathri:
     course: snack
     method: deep-fried
     english: fried crackers
     defining: wheat flour 40, vegetable oil 16
     usual: ajwain 0.5, ghee 4
-    names: { hi: मठरी | नमकपारे | खाखरा, en: khakhra | namak para }
+    names: { hi: मठरी | नमकपारे | खाखरा, en: khakhra | namak para | matthi | mathi | nimki | papdi | bhakarwadi | bakarwadi | khari | shakarpara | namkeen para }
   gajak:
     course: dessert
     english: sesame brittle

@@ -6,7 +6,7 @@ dishes:
     generic: true
     usual: fruit 170, banana 60, apple juice 110, yogurt 60, sugar 10
     occasional: milk, honey
-    names: { es: licuado, it: frullato, pt: vitamina, pl: koktajl owocowy, ru: смузи, uk: смузі, bg: смути, el: σμούθι, ar: سموذي | سموثي, he: סמודי, hi: स्मूदी, th: สมูทตี้ | สมูตตี้ | สมูธตี้, ms: smoothie, zh: 思慕雪 | 果昔, ja: スムージー, ko: 스무디 }
+    names: { es: licuado, it: frullato, pt: vitamina, pl: koktajl owocowy, ru: смузи, uk: смузі, bg: смути, el: σμούθι, ar: سموذي | سموثي, he: סמודי, hi: स्मूदी, th: สมูทตี้ | สมูตตี้ | สมูธตี้, ms: smoothie, zh: 思慕雪 | 果昔, ja: スムージー, ko: 스무디, en: nice cream }
 
   green smoothie:
     course: drink
@@ -138,7 +138,7 @@ dishes:
     course: drink
     generic: true
     usual: water 310, lemon juice 40, sugar 38
-    names: { en: limeade | pink lemonade | lemon squash, es: limonada | limonada helada, fr: limonade | citronnade | citron pressé, it: limonata, de: limonade | limo, pt: limonada, nl: limonade, sv: lemonad, pl: lemoniada, cs: limonáda, ru: лимонад, uk: лимонад, bg: лимонада | цитронада, el: λεμονάδα, tr: limonata, ar: ليموناضة, he: לימונדה, hi: लेमोनेड, zh: 柠檬水, ja: レモネード, ko: 레모네이드 | 에이드, vi: nước chanh | đá chanh | chanh đá | chanh mật ong | chanh sả, ms: limau ais | air limau | limau suam | limau panas | limau asam boi, th: น้ำมะนาว | เลมอนเนด, id: es kuwut }
+    names: { en: limeade | pink lemonade | lemon squash | sharbat | sarbath | nannari | banta, es: limonada | limonada helada, fr: limonade | citronnade | citron pressé, it: limonata, de: limonade | limo, pt: limonada, nl: limonade, sv: lemonad, pl: lemoniada, cs: limonáda, ru: лимонад, uk: лимонад, bg: лимонада | цитронада, el: λεμονάδα, tr: limonata, ar: ليموناضة, he: לימונדה, hi: लेमोनेड, zh: 柠檬水, ja: レモネード, ko: 레모네이드 | 에이드, vi: nước chanh | đá chanh | chanh đá | chanh mật ong | chanh sả, ms: limau ais | air limau | limau suam | limau panas | limau asam boi, th: น้ำมะนาว | เลมอนเนด, id: es kuwut }
 
   slush:
     course: drink
@@ -193,7 +193,7 @@ dishes:
     defining: vodka 45, passion fruit 35
     usual: syrup 18, lime juice 12, prosecco 45
     occasional: egg white
-    names: { en: pornstar martini }
+    names: { en: pornstar martini | pornstar }
 
   old fashioned:
     course: drink
@@ -374,13 +374,13 @@ dishes:
   shandy:
     course: drink
     defining: beer 250, lemon-lime soda 220
-    names: { en: radler | lager top, es: clara con limón, fr: panaché, de: radler | alsterwasser, ja: シャンディガフ }
+    names: { en: radler | lager top | snakebite | black velvet cocktail | black and tan | boilermaker, es: clara con limón, fr: panaché, de: radler | alsterwasser, ja: シャンディガフ }
 
   eggnog:
     course: drink
     defining: milk 130, egg 35
     usual: cream 40, sugar 24, rum 25, nutmeg 0.2
-    names: { en: egg nog | eggnogg, es: rompope | ponche crema, de: eierpunsch, pt: gemada }
+    names: { en: egg nog | eggnogg | tom and jerry, es: rompope | ponche crema, de: eierpunsch, pt: gemada }
 
   pumpkin spice latte:
     like: latte
@@ -479,6 +479,7 @@ dishes:
     defining: spirits 50, egg 45
     usual: syrup 15
     occasional: cream
+    names: { en: sherry flip | port flip | brandy flip | rum flip }
 
   milk punch:
     course: drink
@@ -509,7 +510,7 @@ dishes:
     course: drink
     defining: spirits 48
     usual: liqueur 18, lemon juice 22, syrup 12
-    names: { en: corpse reviver | appletini | french martini | singapore sling | caipiroska | hemingway daiquiri | lychee martini | penicillin cocktail }
+    names: { en: corpse reviver | appletini | french martini | singapore sling | caipiroska | hemingway daiquiri | lychee martini | penicillin cocktail | paper plane | last word | naked and famous | bee's knees | gold rush cocktail | aviation cocktail | southside cocktail | jungle bird | kamikaze }
 
   spirit and mixer:
     course: drink

@@ -5,7 +5,7 @@ dishes:
     generic: true
     usual: mixed greens 100, tomato 50, cucumber 40, onion 12, carrot 15, salad dressing 35, salt 0.5
     occasional: cheese, crouton, walnut
-    names: { es: ensalada, fr: salade, it: insalata | insalatona, de: salat | salatteller, pt: salada, nl: salade, sv: sallad, pl: sałatka, cs: salát | salátek | šalát, ru: салат, uk: салат, bg: салата, el: σαλάτα, tr: salata | salatası, ar: سلطة | سالاد, he: סלט, hi: सलाद, th: สลัด, vi: xa lát | salad | sa lát | xà lách trộn | rau trộn | salat | sa lat, id: salad, ms: salad, zh: 沙拉 | 色拉 | 沙律, ja: サラダ }
+    names: { es: ensalada, fr: salade, it: insalata | insalatona, de: salat | salatteller, pt: salada, nl: salade, sv: sallad, pl: sałatka, cs: salát | salátek | šalát, ru: салат, uk: салат, bg: салата, el: σαλάτα, tr: salata | salatası, ar: سلطة | سالاد, he: סלט, hi: सलाद, th: สลัด, vi: xa lát | salad | sa lát | xà lách trộn | rau trộn | salat | sa lat, id: salad, ms: salad, zh: 沙拉 | 色拉 | 沙律, ja: サラダ, en: sald }
 
   soup:
     course: soup
@@ -257,7 +257,7 @@ dishes:
     defining: pasta 290
     usual: olive oil 22, parmesan 18, tomato sauce 120, garlic 3, salt 1
     occasional: butter, cream, soybean oil
-    names: { de: nudelgericht, pt: macarronada }
+    names: { de: nudelgericht, pt: macarronada, en: pasta of the day }
 
   roast joint:
     course: main
@@ -424,7 +424,7 @@ dishes:
     defining: chicken 290
     usual: vegetable oil 10, garlic 3, paprika 1, salt 2
     occasional: butter
-    names: { en: rotisserie chicken | half chicken | roasted chicken, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto | pollo alla diavola | galletto alla diavola, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà rô ti | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 | 전기구이 | 전기구이통닭 | 장작구이통닭 | 누룽지통닭, el: κοτόπουλο σούβλας, tr: piliç çevirme, uk: курка гриль }
+    names: { en: rotisserie chicken | half chicken | roasted chicken | al faham | alfahm, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto | pollo alla diavola | galletto alla diavola, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà rô ti | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 | 전기구이 | 전기구이통닭 | 장작구이통닭 | 누룽지통닭, el: κοτόπουλο σούβλας, tr: piliç çevirme, uk: курка гриль }
 
   grilled fish:
     course: main
@@ -721,3 +721,18 @@ dishes:
     defining: mushroom 140
     usual: butter 9, vegetable oil 5, salt 1
     occasional: margarine, soy sauce
+
+  filled roll:
+    course: snack
+    generic: true
+    defining: bread roll 80
+    occasional: butter, mayonnaise
+    names: { en: stuffed roll }
+
+  potato scallop:
+    course: side
+    method: deep-fried
+    defining: potato 90, wheat flour 25
+    usual: vegetable oil 18
+    occasional: egg, milk
+    names: { en: potato scollop }

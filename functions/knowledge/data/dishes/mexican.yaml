@@ -388,7 +388,7 @@ dishes:
     defining: shrimp 130
     usual: tomato juice 100, ketchup 42, avocado 42, pico de gallo 48, cracker 16
     occasional: clam, worcestershire sauce
-    names: { es: vuelve a la vida | campechana de mariscos }
+    names: { es: vuelve a la vida | campechana de mariscos, en: mexican shrimp cocktail }
 
   queso fundido:
     course: starter
@@ -679,3 +679,8 @@ dishes:
     usual: vegetable oil 12, refried beans 30, queso fresco 20, salsa roja 20
     occasional: wheat flour, sour cream
     names: { es: infladita }
+
+  campechana:
+    like: cóctel de camarón
+    usual: octopus 40, oyster 30
+    names: { en: campechana de mariscos }

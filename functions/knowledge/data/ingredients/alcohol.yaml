@@ -459,7 +459,7 @@ egg liqueur:
   allergens: [egg]
   sometimes: [dairy]
   tags: [egg]
-  names: { en: advocaat | eierlikör | rompope | egg nogg, de: eierlikör, nl: advocaat, pl: ajerkoniak | adwokat, cs: vaječný koňak | vaječný likér }
+  names: { en: advocaat | eierlikör | rompope | egg nogg | snowball cocktail, de: eierlikör, nl: advocaat, pl: ajerkoniak | adwokat, cs: vaječný koňak | vaječný likér }
 
 crème de cassis:
   is: liqueur

@@ -444,4 +444,4 @@ paneer:
   tags: [lactose]
   role: protein
   serving: 110
-  names: { en: panir | indian cottage cheese | indian cheese | chhena | chenna | ponir | panner | panneer, es: queso indio, fr: fromage indien, it: formaggio indiano, de: panir | indischer käse, pt: paneer, nl: indiase kaas | huisgemaakte kaas | zelfgemaakte kaas, sv: indisk färskost, pl: ser paneer, cs: panýr, ru: панир, uk: панір, bg: панир, el: πανίρ, tr: hint peyniri, ar: بانير, he: פניר, hi: पनीर | छेना, th: ปานีร์, vi: phô mai ấn độ, id: panir, ms: panir, zh: 印度奶酪, ja: パニール, ko: 파니르 }
+  names: { en: panir | indian cottage cheese | indian cheese | chhena | chenna | ponir | panner | panneer | chanar | chena | chaina | chaman, es: queso indio, fr: fromage indien, it: formaggio indiano, de: panir | indischer käse, pt: paneer, nl: indiase kaas | huisgemaakte kaas | zelfgemaakte kaas, sv: indisk färskost, pl: ser paneer, cs: panýr, ru: панир, uk: панір, bg: панир, el: πανίρ, tr: hint peyniri, ar: بانير, he: פניר, hi: पनीर | छेना, th: ปานีร์, vi: phô mai ấn độ, id: panir, ms: panir, zh: 印度奶酪, ja: パニール, ko: 파니르 }

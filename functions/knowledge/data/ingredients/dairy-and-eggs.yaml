@@ -87,7 +87,7 @@ khoa:
   per100g: { kcal: 496, protein: 26.3, carb: 38.4, fat: 26.7, fibre: 0, sugar: 38.4, sodium: 371 }
   role: sweet
   serving: 30
-  names: { en: khoya | mawa | khova, hi: खोया | मावा | खोआ | खोवा }
+  names: { en: khoya | mawa | khova | mava | khowa, hi: खोया | मावा | खोआ | खोवा }
 
 whey:
   is: dairy
@@ -155,7 +155,7 @@ yogurt:
   tags: [lactose]
   role: sauce
   serving: 80
-  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový, ru: йогурт | йогуртовый | мацони | катык | скир, uk: йогурт | йогуртовий | мацоні, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama, ar: زبادي | لبن | روب | لبن رايب | رايب, he: יוגורט, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
+  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube | doi | thayir | mosaru | perugu, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový, ru: йогурт | йогуртовый | мацони | катык | скир, uk: йогурт | йогуртовий | мацоні, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama, ar: زبادي | لبن | روب | لبن رايب | رايب, he: יוגורט, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
 
 greek yogurt:
   is: yogurt
@@ -202,7 +202,7 @@ butter:
   per100g: { kcal: 717, protein: 0.9, carb: 0.1, fat: 81.1, fibre: 0, sugar: 0.1, sodium: 643 }
   role: fat
   serving: 14
-  names: { en: buttered | buttery | salted butter | unsalted butter | whipped butter | drawn butter | beurre | makhan | cultured butter | kerrygold | plugra | beurre d'isigny | échiré | anchor butter | country life | lurpak | butter pat | land o lakes | beurre noir | beurre salé | btr | bttr, es: mantequilla | enmantequillado | amantequillado, fr: beurre, it: burro, de: butter | anke, pt: manteiga, nl: boter | roomboter, sv: smör, pl: masło | maślany | masłem | maśle, cs: máslo | máslový | másle, ru: сливочное масло | масло сливочное | маслом | масло, uk: вершкове масло | масло, bg: масло | краве масло, el: βούτυρο | βουτύρου, tr: tereyağı | tereyağlı | tereyağ | tereyağında, ar: زبدة | زبد, he: חמאה | חמאת | חמאתי, hi: मक्खन | बटर | माखन | मस्का | अमूल बटर, th: เนย | เนยสด | บัตเตอร์, vi: bơ | bơ lạt | bơ pháp | bơ mặn | bơ nhạt, id: mentega | wijsman | wysman | wisman | roombutter, ms: mentega, zh: 黄油 | 牛油 | 白脱, ja: バター | バタ | 発酵バター, ko: 버터 }
+  names: { en: buttered | buttery | salted butter | unsalted butter | whipped butter | drawn butter | beurre | makhan | cultured butter | kerrygold | plugra | beurre d'isigny | échiré | anchor butter | country life | lurpak | butter pat | land o lakes | beurre noir | beurre salé | btr | bttr | maska | amul butter | makkhan, es: mantequilla | enmantequillado | amantequillado, fr: beurre, it: burro, de: butter | anke, pt: manteiga, nl: boter | roomboter, sv: smör, pl: masło | maślany | masłem | maśle, cs: máslo | máslový | másle, ru: сливочное масло | масло сливочное | маслом | масло, uk: вершкове масло | масло, bg: масло | краве масло, el: βούτυρο | βουτύρου, tr: tereyağı | tereyağlı | tereyağ | tereyağında, ar: زبدة | زبد, he: חמאה | חמאת | חמאתי, hi: मक्खन | बटर | माखन | मस्का | अमूल बटर, th: เนย | เนยสด | บัตเตอร์, vi: bơ | bơ lạt | bơ pháp | bơ mặn | bơ nhạt, id: mentega | wijsman | wysman | wisman | roombutter, ms: mentega, zh: 黄油 | 牛油 | 白脱, ja: バター | バタ | 発酵バター, ko: 버터 }
 
 brown butter:
   is: butter

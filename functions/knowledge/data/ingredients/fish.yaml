@@ -344,7 +344,7 @@ mahi mahi:
   usda: 171992
   per100g: { kcal: 109, protein: 23.7, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 113 }
   serving: 170
-  names: { en: mahi | mahimahi | dolphinfish, es: lampuga | pez dorado, fr: coryphène, it: lampuga, de: goldmakrele, pt: peixe dourado, zh: 鬼头刀, ja: シイラ | マヒマヒ }
+  names: { en: mahi | mahimahi | dolphinfish | dolphin, es: lampuga | pez dorado, fr: coryphène, it: lampuga, de: goldmakrele, pt: peixe dourado, zh: 鬼头刀, ja: シイラ | マヒマヒ }
 
 swordfish:
   is: fish
@@ -571,7 +571,7 @@ shark:
   usda: 26143110
   per100g: { kcal: 216, protein: 23.3, carb: 7.8, fat: 9.6, fibre: 0.3, sugar: 0.1, sodium: 346 }
   tags: [scaleless]
-  names: { en: dogfish | rock salmon | huss | shark fin | shark's fin | mako | gummy shark, es: cazón | tiburón | tollo | marrajo | tintorera | caella | pintarroja, fr: requin | roussette | saumonette, it: palombo | verdesca | squalo, de: haifisch | schillerlocke | dornhai, pt: cação | tubarão, nl: haai, sv: haj, pl: rekin, cs: žralok, ru: акула, uk: акула, bg: акула, el: γαλέος, tr: köpek balığı, ar: سمك القرش, he: כריש, hi: शार्क, th: ฉลาม, vi: vi cá | cá mập | cá nhám, id: hiu, ms: ikan yu, zh: 鲨鱼 | 散翅 | 排翅 | 包翅 | 勾翅, ja: フカヒレ | ふかひれ | サメ | 梅水晶, ko: 상어 | 샥스핀 }
+  names: { en: dogfish | rock salmon | huss | shark fin | shark's fin | mako | gummy shark | flake fillet | battered flake | grilled flake, es: cazón | tiburón | tollo | marrajo | tintorera | caella | pintarroja, fr: requin | roussette | saumonette, it: palombo | verdesca | squalo, de: haifisch | schillerlocke | dornhai, pt: cação | tubarão, nl: haai, sv: haj, pl: rekin, cs: žralok, ru: акула, uk: акула, bg: акула, el: γαλέος, tr: köpek balığı, ar: سمك القرش, he: כריש, hi: शार्क, th: ฉลาม, vi: vi cá | cá mập | cá nhám, id: hiu, ms: ikan yu, zh: 鲨鱼 | 散翅 | 排翅 | 包翅 | 勾翅, ja: フカヒレ | ふかひれ | サメ | 梅水晶, ko: 상어 | 샥스핀 }
 
 pufferfish:
   is: fish

@@ -613,7 +613,7 @@ custard apple:
   is: fruit
   usda: 173953
   per100g: { kcal: 75, protein: 1.6, carb: 17.7, fat: 0.7, fibre: 3, sugar: 12.9, sodium: 7 }
-  names: { en: cherimoya | sitaphal | sugar apple, es: chirimoya, hi: सीताफल, th: น้อยหน่า, vi: quả na, zh: 释迦 }
+  names: { en: cherimoya | sitaphal | sugar apple | sitafal, es: chirimoya, hi: सीताफल, th: น้อยหน่า, vi: quả na, zh: 释迦 }
 
 sapodilla:
   is: fruit

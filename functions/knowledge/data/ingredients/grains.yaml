@@ -41,7 +41,7 @@ whole wheat flour:
   usda: 168893
   per100g: { kcal: 340, protein: 13.2, carb: 72, fat: 2.5, fibre: 10.7, sugar: 0.4, sodium: 2 }
   serving: 30
-  names: { en: whole wheat | wholewheat | wholemeal | wholemeal flour | atta | graham flour, es: harina integral | trigo integral, fr: farine complète | blé complet, it: farina integrale, de: vollkorn | vollkornmehl, pt: farinha integral, nl: volkoren, sv: fullkorn | grahamsmjöl, pl: mąka pełnoziarnista | pełnoziarnisty | razowy, cs: celozrnný, ru: цельнозерновой, uk: цільнозерновий, bg: пълнозърнест, el: ολικής άλεσης, tr: tam buğday | kepekli, ar: قمح كامل | دقيق أسمر, he: קמח מלא | חיטה מלאה, hi: आटा, th: โฮลวีต, vi: bột mì nguyên cám, id: gandum utuh, ms: gandum penuh, zh: 全麦, ja: 全粒粉, ko: 통밀 }
+  names: { en: whole wheat | wholewheat | wholemeal | wholemeal flour | atta | graham flour | aata, es: harina integral | trigo integral, fr: farine complète | blé complet, it: farina integrale, de: vollkorn | vollkornmehl, pt: farinha integral, nl: volkoren, sv: fullkorn | grahamsmjöl, pl: mąka pełnoziarnista | pełnoziarnisty | razowy, cs: celozrnný, ru: цельнозерновой, uk: цільнозерновий, bg: пълнозърнест, el: ολικής άλεσης, tr: tam buğday | kepekli, ar: قمح كامل | دقيق أسمر, he: קמח מלא | חיטה מלאה, hi: आटा, th: โฮลวีต, vi: bột mì nguyên cám, id: gandum utuh, ms: gandum penuh, zh: 全麦, ja: 全粒粉, ko: 통밀 }
 
 semolina:
   is: wheat
@@ -103,7 +103,7 @@ malt:
   per100g: { kcal: 361, protein: 10.3, carb: 78.3, fat: 1.8, fibre: 7.1, sugar: 0.8, sodium: 11 }
   role: seasoning
   serving: 10
-  names: { en: barley malt | malt extract | malted | malt syrup, es: malta, fr: malt, it: malto, de: malz | gerstenmalz, pt: malte, nl: mout, sv: malt, pl: słód, cs: slad, ru: солод | солодовый, uk: солод, bg: малц, el: βύνη, tr: malt, ar: ملت, he: לתת, hi: माल्ट, th: มอลต์, vi: mạch nha, id: malt, ms: malt, zh: 麦芽, ja: 麦芽 | モルト, ko: 맥아 | 엿기름 }
+  names: { en: barley malt | malt extract | malted | malt syrup | malty, es: malta, fr: malt, it: malto, de: malz | gerstenmalz, pt: malte, nl: mout, sv: malt, pl: słód, cs: slad, ru: солод | солодовый, uk: солод, bg: малц, el: βύνη, tr: malt, ar: ملت, he: לתת, hi: माल्ट, th: มอลต์, vi: mạch nha, id: malt, ms: malt, zh: 麦芽, ja: 麦芽 | モルト, ko: 맥아 | 엿기름 }
 
 rye:
   is: gluten

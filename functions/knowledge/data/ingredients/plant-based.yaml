@@ -126,7 +126,7 @@ vegan cheese:
   tags: [processed]
   role: topping
   serving: 30
-  names: { en: plant-based cheese | dairy-free cheese | non-dairy cheese | vegan mozzarella | vegan cheddar | vegan feta | vegan parmesan | vegan cream cheese | sheese | violife | daiya | follow your heart | miyoko's | chao cheese | kite hill | numu | treeline, es: queso vegano | queso vegetal, fr: fromage végétal | fromage vegan | fauxmage, it: formaggio vegano | formaggio vegetale, de: veganer käse | käseersatz | käsealternative | reibeschmelz | pizzaschmelz | veganer schmelz, pt: queijo vegano | queijo vegetal, nl: vegan kaas | plantaardige kaas, sv: vegansk ost | veganost, pl: ser wegański | wegański ser, cs: veganský sýr, ru: веганский сыр | растительный сыр, uk: веганський сир, bg: веган сирене | веган кашкавал, el: φυτικό τυρί | νηστίσιμο τυρί, tr: vegan peynir, ar: جبن نباتي | جبنة نباتية, he: גבינה טבעונית, hi: वीगन चीज़, th: ชีสวีแกน, vi: phô mai chay, id: keju vegan, ms: keju vegan, zh: 纯素芝士 | 植物奶酪, ja: ヴィーガンチーズ | ビーガンチーズ, ko: 비건치즈 }
+  names: { en: plant-based cheese | dairy-free cheese | non-dairy cheese | vegan mozzarella | vegan cheddar | vegan feta | vegan parmesan | vegan cream cheese | sheese | violife | daiya | follow your heart | miyoko's | chao cheese | kite hill | numu | treeline | vegan cheeze, es: queso vegano | queso vegetal, fr: fromage végétal | fromage vegan | fauxmage, it: formaggio vegano | formaggio vegetale, de: veganer käse | käseersatz | käsealternative | reibeschmelz | pizzaschmelz | veganer schmelz, pt: queijo vegano | queijo vegetal, nl: vegan kaas | plantaardige kaas, sv: vegansk ost | veganost, pl: ser wegański | wegański ser, cs: veganský sýr, ru: веганский сыр | растительный сыр, uk: веганський сир, bg: веган сирене | веган кашкавал, el: φυτικό τυρί | νηστίσιμο τυρί, tr: vegan peynir, ar: جبن نباتي | جبنة نباتية, he: גבינה טבעונית, hi: वीगन चीज़, th: ชีสวีแกน, vi: phô mai chay, id: keju vegan, ms: keju vegan, zh: 纯素芝士 | 植物奶酪, ja: ヴィーガンチーズ | ビーガンチーズ, ko: 비건치즈 }
 
 vegan yogurt:
   usda: 41420380
@@ -196,7 +196,7 @@ mock seafood:
   tags: [processed]
   role: protein
   serving: 100
-  names: { en: vegan fish | vegan shrimp | vegan prawn | vegan tuna | vegan salmon | mock fish | mock prawn | mock abalone | vegetarian fish | plant-based fish | tofish, th: ปลาเจ | กุ้งเจ, zh: 素鱼 | 素虾 | 素鲍鱼 | 素蟹粉 }
+  names: { en: vegan fish | vegan shrimp | vegan prawn | vegan tuna | vegan salmon | mock fish | mock prawn | mock abalone | vegetarian fish | plant-based fish | tofish | fishless | f'sh | tuno, th: ปลาเจ | กุ้งเจ, zh: 素鱼 | 素虾 | 素鲍鱼 | 素蟹粉 }
 
 seitan:
   is: wheat

@@ -76,7 +76,7 @@ tadka:
   defining: vegetable oil 72
   usual: mustard seed 9, curry leaf 5, dried chili 5, lentil 7
   occasional: asafoetida, ghee, sesame oil
-  names: { hi: तड़का }
+  names: { hi: तड़का, en: tarka }
 pakora batter:
   role: starch
   serving: 60
@@ -149,3 +149,24 @@ indian pickle:
   usual: mustard oil 22, mustard seed 5, chili flakes 5, fenugreek 2
   occasional: lime, sesame oil, asafoetida
   names: { en: achar | achaar | lime pickle | mango pickle | mixed pickle, hi: अचार }
+
+podi:
+  role: seasoning
+  serving: 12
+  defining: urad dal 5, dried chili 1
+  usual: chana dal 4, sesame 2
+  occasional: peanut, ghee, asafoetida
+  names: { en: gunpowder spice | milagai podi | karampodi | idli podi }
+
+kabiraji coating:
+  role: topping
+  serving: 70
+  defining: egg 45, breadcrumbs 15
+  usual: vegetable oil 12
+  names: { en: kabiraji | kobiraji }
+
+kurkure coating:
+  role: topping
+  serving: 35
+  usual: wheat flour 12, cornflakes 12, vegetable oil 10
+  names: { en: kurkure | kurkuri }

@@ -487,3 +487,51 @@ meunière sauce:
   defining: butter 70
   usual: lemon juice 15, wheat flour 12, parsley 3
   names: { en: meunière | sauce meunière, cs: po mlynářsku, pl: po młynarsku, ru: меньер, bg: по мелничарски | по воденичарски }
+
+hazelnut brown butter:
+  role: fat
+  serving: 20
+  defining: hazelnut 8
+  usual: butter 12
+  names: { en: hazelnut butter }
+
+pistachio butter:
+  role: fat
+  serving: 20
+  defining: pistachio 12
+  usual: butter 8
+
+almond butter sauce:
+  role: sauce
+  serving: 35
+  defining: almond 10
+  usual: butter 20, lemon juice 5
+  names: { en: almond brown butter }
+
+soy cream sauce:
+  role: sauce
+  serving: 50
+  defining: soy sauce 8
+  usual: cream 40
+
+holstein garnish:
+  role: topping
+  serving: 90
+  defining: egg 50
+  usual: anchovy 8, caper 5, breading 30
+  names: { en: holstein | à la holstein }
+
+orly batter:
+  role: starch
+  serving: 40
+  defining: wheat flour 20
+  usual: egg 10, beer 15
+  names: { en: orly }
+
+tuscan cream sauce:
+  role: sauce
+  serving: 90
+  defining: cream 60
+  usual: parmesan 10, sun-dried tomato 12, garlic 3
+  occasional: wheat flour
+  names: { en: marry me | tuscan cream | creamy tuscan }
