@@ -62,6 +62,27 @@ describe('portions', () => {
     ['Cherry pie with ice cream', 'Cherry pie', 1.25, 1.6],
     ['Sirloin and ribs', 'Sirloin', 1.5, 2.5],
     ['Bacon and egg burrito', 'Beef burrito', 0.5, 0.9],
+    ['Tacos al pastor', 'Pork tacos', 0.8, 1.4],
+    ['Sliders > Bacon & brie', 'Bacon & brie sliders', 0.25, 0.5],
+    ['Fried chicken > Chicken thigh', 'Fried chicken', 0.25, 0.55],
+    ['Fried chicken > Chicken drumstick', 'Fried chicken > Chicken breast', 0.3, 0.6],
+    ['Chicken thigh skewers', 'Chicken skewers', 0.9, 1.3],
+    ['Sausage biscuits (2)', 'Sausage biscuit', 1.8, 2.3],
+    ['Mini sausage rolls', 'Sausage roll', 0.9, 1.2],
+    ['Double-glazed ribs', 'Glazed ribs', 0.95, 1.05],
+    ['8 oz salmon salad', 'Salmon salad', 0.95, 1.3],
+    ['Meatloaf, 1 slice', 'Meatloaf', 0.45, 0.7],
+    ['Cheddar slice', 'Cheddar, 2 slices', 0.45, 0.55],
+    ['Kids > Junior cheeseburger', 'Junior cheeseburger', 1, 1],
+    ['Add-ons > Grilled chicken', 'Grilled chicken', 0.4, 0.6],
+    ['Add shrimp skewer', 'Shrimp skewer', 0.4, 0.6],
+    ['Grilled salmon :: Toppings: lemon, dill', 'Grilled salmon', 1, 1.1],
+    ['Fajitas w/o toppings > Chicken fajitas', 'Chicken fajitas', 0.7, 1],
+    ['Turkey sandwich :: with choice of side', 'Turkey sandwich', 1.15, 1.35],
+    ['Breakfast burrito with bacon', 'Breakfast burrito', 0.85, 1.2],
+    ['Bacon cheeseburger, lettuce wrapped', 'Bacon cheeseburger, no bun', 0.7, 1.1],
+    ['Mighty burger', 'Burger', 1.3, 1.7],
+    ['Ribs & chicken tenders', 'Chicken tenders', 1.7, 2.5],
   ]) {
     it(`${line} is ${least} to ${most} times ${base}`, () => {
       const ratio = kcal(line) / kcal(base);
@@ -85,6 +106,8 @@ describe('a line that leaves its portion open', () => {
     ['Desserts > Vanilla', 250, 700],
     ['Sandwiches > Xyzzy', 450, 800],
     ['Desserts > Cookie xyzzy', 450, 750],
+    ['Starters > Cowboy shrimp', 450, 900],
+    ['Starters > Grilled shrimp', 150, 400],
     ['Starters > Olives', 50, 250],
     ['Starters > Xyzzy sampler', 900, 1800],
     ['Starters & Sides > Turkey bacon', 60, 200],
@@ -99,6 +122,21 @@ describe('a line that leaves its portion open', () => {
   it('gives a sandwich that names no filling the protein of one', () => {
     assert.ok(factsOf('Sandwiches > Xyzzy').proteinG >= 20);
   });
+
+  it('gives a wrap the filling of the sandwich that it is named for', () => {
+    assert.ok(factsOf('Reuben wrap').proteinG >= 20);
+  });
+
+  it('takes the carbs of its bun from a lettuce-wrapped burger', () => {
+    assert.ok(factsOf('Cheeseburger, lettuce wrapped').carbG < 15);
+  });
+});
+
+describe('a part that loses its weight keeps its allergens', () => {
+  itFinds([
+    ['Cheeseburger, lettuce wrapped', 'gluten dairy'],
+    ['Reuben wrap', 'gluten dairy egg'],
+  ]);
 });
 
 describe('a side that is plainly cooked', () => {

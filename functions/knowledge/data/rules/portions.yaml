@@ -9,6 +9,12 @@ leastRoom: 0.3
 secondMain: 0.7
 # The most that goes into one dish of other dishes.
 fillings: 110
+# The most of one sandwich's filling that goes into another bread: "club wrap".
+unwrapped: 170
+# A meat that the name adds to these takes the place of their own.
+anyMeat: [breakfast sandwich, breakfast burrito, breakfast slider, breakfast wrap, breakfast skillet, sausage biscuit, deep dish pizza]
+# In a name, these take the weight of its bread away. Its allergens stay.
+breadless: [lettuce wrap, lettuce wrapped, lettuce bun, protein style, low carb, bunless, breadless, in a bowl, in a tub]
 # A dish of this weight takes a named food's whole serving, and a lighter one less.
 fullPlate: 400
 # A soup takes this share of that.
@@ -65,12 +71,12 @@ usualKcal:
     yogurt: 250
     fish: 540
     shellfish: 540
-  starter: { any: 800, platter: 1500, nachos: 1500, fries: 1100, quesadilla: 1000, sliders: 900, salad: 300, bread: 450, potato: 800, vegetable: 500, edamame: 230, olive: 180, nut: 280, fish: 500, oyster: 200 }
-  side: { any: 190, potato: 220, corn: 160, chips: 250, vegetable: 80, legume: 150, chow mein: 400, cheese curds: 500, tots: 380, fries: 430, onion rings: 420, baked potato: 350, macaroni and cheese: 330, pasta: 350, fried rice: 400 }
+  starter: { any: 800, platter: 1500, sampler: 1700, blossom: 1700, skins: 1200, dip: 950, nachos: 1500, fries: 1100, quesadilla: 1000, sliders: 900, salad: 300, bread: 450, potato: 800, vegetable: 500, edamame: 230, olive: 180, nut: 280, fish: 500, oyster: 200 }
+  side: { any: 230, potato: 220, corn: 160, chips: 250, vegetable: 80, legume: 150, chow mein: 400, cheese curds: 500, tots: 380, fries: 480, onion rings: 420, baked potato: 350, macaroni and cheese: 330, pasta: 350, fried rice: 400 }
   soup: { any: 300, chili con carne: 400 }
   salad: { any: 540 }
   dessert:
-    { any: 620, cake: 680, cheesecake: 800, pie: 500, cookie: 360, doughnut: 320, muffin: 460, pastry: 360, bar: 350, cone: 280, sundae: 520, empanada: 300, ice cream: 300, sorbet: 220, parfait: 250, fruit: 120 }
+    { any: 720, cake: 680, cheesecake: 800, pie: 500, cookie: 360, skillet cookie: 950, brownie sundae: 950, doughnut: 320, muffin: 460, pastry: 360, bar: 350, cone: 280, sundae: 520, empanada: 300, ice cream: 300, sorbet: 220, parfait: 250, fruit: 120 }
   snack: { any: 300 }
 outsideEnglish: 0.8
 
@@ -82,12 +88,20 @@ pull:
   family: { by: 0.5, atMost: 1.4 } # "sandwich", filled in by the line
   headed: { by: 0.5, atMost: 1.4 } # no dish, but a title such as "Mains"
   untold: { by: 0.7, atMost: 1.3, from: 0.6 } # words that we do not know, or only a flavour
-  side: { by: 0.5, atMost: 1 } # two foods on one side plate are not two servings
+  side: { by: 0.5, atMost: 1.2 } # two foods on one side plate are not two servings
   plain: { by: 0, atMost: 1 } # only foods
 # A dish with nothing else in its name is a menu's plainest of that kind.
 bareName: { any: 0.9, burger: 0.75, double cheeseburger: 0.85 }
 # With egg in them, or for breakfast, these are smaller.
 atBreakfast: { sandwich: 0.85, wrap: 0.75, burrito: 0.7 }
+# Under these titles a main is one part of a meal, and is so many `times` its own portion.
+component:
+  times: 0.5
+  titles: [add on, add ons, add protein, toppers, toppings, proteins, fillings, components, enhancements, create your own, build your own, buffet]
+# Where it comes with a side, or under these titles, a main in bread is larger than at a counter.
+tableService:
+  times: 1.25
+  titles: [handhelds, gourmet burgers, signature burgers, craft burgers, handcrafted burgers]
 # These have a filling of so much energy when the line names none.
 neverEmpty: [sandwich, sub sandwich, toasted sandwich, melt, wrap, bowl, skillet, omelette]
 fillingKcal: 200
@@ -100,6 +114,8 @@ leastUnnamedKcal: 30
 # The sides of a "dinner", "basket" or "platter".
 sidesKcal: 250
 
+# These recipes are a child's portion as they stand.
+childSized: [junior burger, peanut butter and jelly sandwich, corn dog, fish fingers]
 # Menus give the raw weight of meat.
 cookedShare: 0.72
 # The meat on one bird.
@@ -117,7 +133,7 @@ scoop: { grams: 105, kcal: 250, beside: 80 }
 
 # One piece, for counts ("6 wings", "3 eggs").
 pieces:
-  { chicken: 90, chicken breast: 150, chicken wing: 35, chicken leg: 75, chicken thigh: 100, fish: 100, shrimp: 17, oyster: 20, scallop: 28, mussel: 8, clam: 8, snail: 6, quail egg: 10, egg white: 35, egg: 50, bacon: 8, back bacon: 30, cured meat: 25, sausage: 40, italian sausage: 75, bratwurst: 85, british sausage: 55, lamb chop: 70, pork chop: 140, pork ribs: 45, flour tortilla: 40, corn tortilla: 26, bread: 35, toast: 35, ice cream: 105 }
+  { chicken: 90, chicken breast: 150, chicken wing: 35, chicken leg: 62, chicken thigh: 88, fish: 100, shrimp: 17, oyster: 20, scallop: 28, mussel: 8, clam: 8, snail: 6, quail egg: 10, egg white: 35, egg: 50, bacon: 8, back bacon: 30, cured meat: 25, cheese: 22, sausage: 32, italian sausage: 75, bratwurst: 85, british sausage: 55, lamb chop: 70, pork chop: 140, pork ribs: 45, flour tortilla: 40, corn tortilla: 26, bread: 35, toast: 35, ice cream: 105 }
 # A main of few cuts has larger ones: it shrinks only by this power of their number.
 fewCuts: 0.8
 # Where we do not know the pieces, more than the usual number are mostly smaller ones.
@@ -126,3 +142,7 @@ unknownPieces: { usual: 5, growth: 0.35 }
 largestPiece: 130
 # In the singular, these are one piece, as is any dish whose key is a plural.
 soldSingly: [taco, chicken wing, chicken leg, chicken thigh]
+# Each line under the title of these is one piece.
+listedSingly: [sliders]
+# Named for a dish of several pieces, one of these is the whole order.
+joints: [chicken wing, chicken leg, chicken thigh, chicken breast]

@@ -35,13 +35,14 @@ function fitSauces({ parts, additions, dish }, { namedSauce }) {
 }
 
 /** The ribs of "sirloin & ribs" are no topping. */
-function secondMainOf({ additions, ownCourse }, base) {
-  const isOfMeat = ownCourse === 'main' && proteinOf(base)?.grams > gramsOf(base) / 2;
+function secondMainOf({ additions, ownCourse, course, subject }, base) {
+  const isOfMeat =
+    [ownCourse, course].includes('main') && proteinOf(base)?.grams > gramsOf(base) / 2;
   const isPaired = ({ food, grams, mention: { phrase } }) =>
     grams > 0 &&
     isFlesh(food) &&
     phrase.field === 'name' &&
-    phrase.link === 'and' &&
+    (phrase.link ?? (phrase !== subject?.phrase && subject?.phrase.link)) === 'and' &&
     !phrase.governor;
   return isOfMeat ? additions.find(isPaired) : undefined;
 }

@@ -1,7 +1,8 @@
-import { isA } from '../../catalog/catalog.js';
+import { isA, isAnyOf } from '../../catalog/catalog.js';
 import { gramsOf } from '../../catalog/kinship.js';
-import { countsAgain, createPieces, cutOf } from './pieces.js';
-import { isBeside, ownParts, proteinOf, scale } from './weights.js';
+import { mentionsIn, termsIn } from '../../line/line.js';
+import { countsAgain, createPieces, cutOf, isPlural } from './pieces.js';
+import { isBeside, isPizza, ownParts, proteinOf, scale } from './weights.js';
 
 const HEAVIEST_CUT = 1200;
 /** A lesser weight beside one of these courses is that of something in it: "30 g protein". */
@@ -15,12 +16,23 @@ const MOST_PORTIONS = 12;
 /** A dish with more of its weight in chicken than this is the bird itself. */
 const BIRD_SHARE = 0.7;
 
-const isPizza = (dish) => Boolean(dish) && (isA(dish, 'pizza') || dish.key.includes('pizza'));
+/** "Mini corn dogs" are more of them, not less food. */
+const isOrderOfMinis = ({ amounts, subject }) =>
+  amounts.ofPiece && subject?.phrase.field === 'name' && isPlural(subject.term);
+
+/** "Double-glazed ribs" are no more ribs than others. */
+function isStacked({ line, amounts }) {
+  if (!amounts.main) return false;
+  const terms = termsIn(line.name);
+  const next =
+    terms[terms.findIndex(({ meaning }) => meaning?.kind === 'size' && meaning.main) + 1];
+  return next?.meaning?.kind !== 'style' || Boolean(next.meaning.noun || next.meaning.method);
+}
 
 /** Applies the counts, weights and lengths that a line states. */
 export function createAmounts(catalog, recipes, rules) {
   const { servingOf, kcalOf } = recipes;
-  const { pieceOf, isSingular, portionsIn } = createPieces(catalog, recipes, rules);
+  const { pieceOf, isSingular, isOnePiece, portionsIn } = createPieces(catalog, recipes, rules);
 
   /** The phrase whose amounts are those of the whole dish. */
   const namingPhrase = ({ subject, line }) =>
@@ -40,16 +52,22 @@ export function createAmounts(catalog, recipes, rules) {
     }
   }
 
+  /** A junior burger is no smaller for being on the children's menu. */
+  const isSmallAlready = ({ dish, amounts }) =>
+    dish && amounts.portion < 1 && !amounts.fraction && isAnyOf(dish, rules.childSized);
+
   /** What a line says of the amount of its own dish: { count, grams, inches, sliced }. */
   function amountOf(plate) {
     const { amounts, subject } = plate;
     const naming = namingPhrase(plate);
     const again = subject && plate.line.name.find((phrase) => countsAgain(phrase, subject));
-    const single = subject && isSingular(subject) ? 1 : undefined;
+    const single = isOnePiece(plate) ? 1 : undefined;
     return {
       ...amounts,
       count: naming?.count ?? amounts.count ?? again?.count ?? single,
       grams: naming?.grams ?? amounts.grams,
+      portion: isOrderOfMinis(plate) || isSmallAlready(plate) ? undefined : amounts.portion,
+      main: isStacked(plate) ? amounts.main : undefined,
     };
   }
 
@@ -67,6 +85,17 @@ export function createAmounts(catalog, recipes, rules) {
     const portions = count && !isMeasured && portionsIn(plate, count);
     if (!portions || portions > MOST_PORTIONS) return false;
     scale(ownParts(plate), portions * ofPiece);
+    return true;
+  }
+
+  /** "Thigh" under "Fried chicken" is that one piece of it. */
+  function byJoint(plate, { count = 1, grams }) {
+    const main = plate.dish?.pieces > 1 && !grams && proteinOf(plate.parts);
+    if (!main || !isAnyOf(main.food, rules.joints)) return false;
+    const { mention, food } = main;
+    if (!mention || mention !== mentionsIn(plate.line.name).at(-1)) return false;
+    if (mention.phrase.governor || (count === 1 && isPlural(mention.term))) return false;
+    scale(ownParts(plate), (count * pieceOf(food)) / main.grams);
     return true;
   }
 
@@ -91,7 +120,9 @@ export function createAmounts(catalog, recipes, rules) {
     // "5 oz gammon, egg and chips" cannot be the weight of it all.
     const couldBeAll = grams > (dish?.main ? HEAVIEST_FILLING : gramsOf(parts) / 2);
     const ofThePlate = byVolume || (dish && couldBeAll && mostlyOther);
-    const ofTheMeat = main && ownCourse === 'main' && grams <= HEAVIEST_CUT && !ofThePlate;
+    const topsASalad = ownCourse === 'salad' && main?.mention?.phrase.terms[0].number && !byVolume;
+    const ofTheMeat =
+      main && grams <= HEAVIEST_CUT && (topsASalad || (ownCourse === 'main' && !ofThePlate));
     if (ofTheMeat) main.grams = grams * rules.cookedShare;
     else scale(parts, grams / gramsOf(parts));
     return true;
@@ -113,6 +144,11 @@ export function createAmounts(catalog, recipes, rules) {
     return true;
   }
 
-  /** Each `by` function applies one kind of amount, and says whether the line had it. */
-  return { amountOf, measureAdditions, bySlices, byScoops, byCount, byWeight, byBird, byLength };
+  /** Each of the `counts` and `measures` applies one kind of amount, and says whether the line had it. */
+  return {
+    amountOf,
+    measureAdditions,
+    counts: [bySlices, byScoops, byJoint, byCount],
+    measures: [byWeight, byBird, byLength],
+  };
 }

@@ -3,13 +3,16 @@ import { gramsOf, isBread, isDish, isFlavour } from '../../catalog/kinship.js';
 import { ownPhrases } from '../../line/line.js';
 import { titlesIn } from '../../line/titles.js';
 import { tellingOf } from './telling.js';
-import { modestyOf, usualKcalOf } from './usual.js';
+import { createUsual } from './usual.js';
 import { ownParts, partsBeside, proteinOf, scale } from './weights.js';
 
 const LIGHTEST_SIDE = 70;
 
 /** Sizes a plate by what is usual for its family or course, where its line leaves that open. */
-export function createExpectation({ kcalOf, partsOfRule }, rules) {
+export function createExpectation(recipes, rules) {
+  const { kcalOf, partsOfRule } = recipes;
+  const { usualKcalOf, shareOf } = createUsual(recipes, rules);
+
   /** "The Xyzzy" under "Sandwiches" has something in it. */
   const isEmpty = ({ dish, namedFoods }) =>
     dish?.generic &&
@@ -40,13 +43,14 @@ export function createExpectation({ kcalOf, partsOfRule }, rules) {
     const sizes = rules.servedAs[plate.ownCourse];
     const served = sizes?.[plate.course] ?? sizes?.[plate.heading?.course] ?? 1;
     scale(own, Math.max(served, Math.min(1, LIGHTEST_SIDE / gramsOf(own))));
-    const [kcal, typical] = [kcalOf(own), usualKcalOf(plate, rules)];
+    const [kcal, typical] = [kcalOf(own), usualKcalOf(plate)];
     if (!typical || kcal === 0) return;
     const { by, atMost, from = 0 } = rules.pull[telling];
     const drawn = Math.max(kcal, from * typical) ** (1 - by) * typical ** by;
-    const expected = drawn * modestyOf(plate, rules);
+    const share = shareOf(plate);
+    const expected = drawn * share;
     // Sides make up what the dish itself lacks.
-    const most = kcalOf(partsBeside(plate)) > 0 ? 1 : atMost;
+    const most = kcalOf(partsBeside(plate)) > 0 ? 1 : atMost * Math.max(1, share);
     scale(own, Math.min(most, expected / kcal));
     const missing = expected - kcalOf(plate.parts);
     if (from > 0 && missing >= rules.leastUnnamedKcal) addUnnamed(plate, unnamedIn(plate), missing);

@@ -1,8 +1,15 @@
-import { isAnyOf, isFood } from '../../catalog/catalog.js';
+import { isA, isAnyOf, isFood } from '../../catalog/catalog.js';
 import { gramsOf, isDish } from '../../catalog/kinship.js';
 import { entryFor, lastWord, ownParts, proteinOf } from './weights.js';
 
+/** More of a main than this are small ones. */
+const MOST_WHOLE_ONES = 2;
+
+const ONE_SLICE = /\b(?:slice|rasher)$/;
+
 const stemOf = ({ text = '' }) => lastWord(text).replace(/s$/, '');
+
+export const isPlural = ({ lang, text }) => lang === 'en' && /[^su]s$/.test(text);
 
 /** The end of "Boneless wings, 6 wings". */
 export const countsAgain = ({ count, terms }, subject) =>
@@ -37,10 +44,22 @@ export function createPieces({ find }, { servingOf }, rules) {
     if (!pieceOf(food) || term.lang !== 'en' || isMeal || isQualifier(mention)) return false;
     const word = lastWord(term.text);
     const plurals = [`${word}s`, word.replace(/y$/, 'ies')].filter((form) => form !== word);
-    const soldSingly = isAnyOf(food, rules.soldSingly) && !word.endsWith('s');
+    const soldSingly =
+      !word.endsWith('s') &&
+      rules.soldSingly.some((key) => isA(food, key) && !term.text.startsWith(`${key}s`));
     const listedAsPlural =
       !find(term.text) && find(`${term.text}s`) === food && Boolean(food.pieces);
     return soldSingly || listedAsPlural || plurals.includes(lastWord(food.key));
+  }
+
+  /** So is a "cheddar slice", and "Pulled pork" under "Sliders". */
+  function isOnePiece({ subject, lead }) {
+    if (!subject) return false;
+    const { food, phrase } = subject;
+    if (phrase.field !== 'name' && isAnyOf(food, rules.listedSingly)) return true;
+    const isSlice =
+      lead && phrase.mentions.length === 1 && ONE_SLICE.test(phrase.terms.at(-1).text);
+    return isSlice ? Boolean(pieceOf(food)) : isSingular(subject);
   }
 
   /** How many cuts of meat, or bites of cake, a plate's own portion is. */
@@ -67,8 +86,11 @@ export function createPieces({ find }, { servingOf }, rules) {
       return undefined;
     const cuts = cutsIn(plate);
     if (cuts) return (count / cuts) ** (course === 'main' && count < cuts ? rules.fewCuts : 1);
-    return ownCourse && gramsOf(ownParts(plate)) <= rules.largestPiece ? count : undefined;
+    // The recipe for a "ham biscuit" is one of "ham biscuits".
+    const isPluralised = dish && subject.term.text === `${dish.key}s` && ownCourse === 'main';
+    const isSmall = ownCourse && gramsOf(ownParts(plate)) <= rules.largestPiece;
+    return isSmall || (isPluralised && count <= MOST_WHOLE_ONES) ? count : undefined;
   }
 
-  return { pieceOf, isSingular, portionsIn };
+  return { pieceOf, isSingular, isOnePiece, portionsIn };
 }

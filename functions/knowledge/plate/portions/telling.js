@@ -41,8 +41,16 @@ function isPlainlyCooked(plate) {
   );
 }
 
-/** A dish's name with nothing but an amount. */
-export const isBare = (plate) => Boolean(plate.dish) && namesOnlyItsSubject(plate, isAmount);
+/** As a starter, "Cowboy shrimp" is battered or sauced, and does not say how. */
+const isNicknamed = (plate) =>
+  plate.course === 'starter' &&
+  plate.line.lang === 'en' &&
+  plate.namedFoods.length === 1 &&
+  !termsIn(plate.line.name).some(isPlainMethod);
+
+/** A dish's name with nothing but an amount, and no boast. */
+export const isBare = (plate) =>
+  Boolean(plate.dish) && !(plate.amounts.richness > 1) && namesOnlyItsSubject(plate, isAmount);
 
 /** How much a line tells of its plate: an entry of `pull` in data/rules/portions.yaml. */
 export function tellingOf(plate) {
@@ -60,5 +68,6 @@ export function tellingOf(plate) {
   if (dish || (course === 'main' && lead && isBread(lead))) return 'family';
   if (course === 'side' && (heading?.course || plate.namedFoods.length === 1)) return 'side';
   const isHeaded = ['main', 'starter'].includes(heading?.course);
-  return isHeaded && !isPlainlyCooked(plate) ? 'headed' : 'plain';
+  if (!isHeaded || isPlainlyCooked(plate)) return 'plain';
+  return isNicknamed(plate) ? 'untold' : 'headed';
 }

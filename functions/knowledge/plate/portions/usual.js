@@ -1,8 +1,9 @@
 import { isA } from '../../catalog/catalog.js';
 import { isBread } from '../../catalog/kinship.js';
 import { ownPhrases, termsIn } from '../../line/line.js';
+import { createSetting } from './setting.js';
 import { endsUnread, isBare } from './telling.js';
-import { entryFor } from './weights.js';
+import { entryFor, isPizza } from './weights.js';
 
 const LIGHTEST_BASE = 120;
 
@@ -24,23 +25,36 @@ function kcalOfFamily(plate, table) {
   );
 }
 
-/** The energy that plates of this one's family or course usually have. */
-export function usualKcalOf(plate, { usualKcal, outsideEnglish }) {
-  const table = usualKcal[plate.course] ?? {};
-  const kcal = kcalOfFamily(plate, table) || table.any;
-  return plate.line.lang === 'en' ? kcal : kcal * outsideEnglish;
-}
-
 const isForBreakfast = ({ line, namedFoods }) =>
   namedFoods.some(({ key }) => /\b(?:eggs?|breakfast)\b/.test(key)) ||
   termsIn([...ownPhrases(line), ...line.section]).some(
     ({ heading }) => heading?.key === 'breakfast',
   );
 
-/** How much less than others of its family a plate is, for being its plainest or for breakfast. */
-export function modestyOf(plate, { bareName, atBreakfast }) {
-  const { dish } = plate;
-  const bare = isBare(plate) && (entryFor(bareName, dish) ?? bareName.any);
-  const early = dish?.generic && isForBreakfast(plate) && entryFor(atBreakfast, dish);
-  return (bare || 1) * (early || 1);
+/** What plates like this one usually come to, by their family, their name and their setting. */
+export function createUsual({ isBuiltOnDough }, rules) {
+  const { isComponent, isAtTable } = createSetting(rules);
+
+  /** The energy that plates of this one's family or course usually have. */
+  function usualKcalOf(plate) {
+    const table = rules.usualKcal[plate.course] ?? {};
+    const kcal = kcalOfFamily(plate, table) || table.any;
+    return plate.line.lang === 'en' ? kcal : kcal * rules.outsideEnglish;
+  }
+
+  function shareInSetting(plate, bare) {
+    const { dish, course } = plate;
+    if (course !== 'main' || isPizza(dish)) return 1;
+    if (!dish || !isBuiltOnDough(dish)) return isComponent(plate) ? rules.component.times : 1;
+    if (!bare && isAtTable(plate)) return rules.tableService.times;
+    return (isForBreakfast(plate) && dish.generic && entryFor(rules.atBreakfast, dish)) || 1;
+  }
+
+  /** How a plate compares with others of its family. */
+  function shareOf(plate) {
+    const bare = isBare(plate) && (entryFor(rules.bareName, plate.dish) ?? rules.bareName.any);
+    return (bare || 1) * shareInSetting(plate, bare);
+  }
+
+  return { usualKcalOf, shareOf };
 }

@@ -9,6 +9,13 @@ export function scale(parts, factor) {
   for (const part of parts) part.grams *= bounded;
 }
 
+export function unweigh(parts) {
+  for (const part of parts) part.grams = 0;
+}
+
+export const isPizza = (dish) =>
+  Boolean(dish) && (isA(dish, 'pizza') || dish.key.includes('pizza'));
+
 /** The heaviest protein. */
 export const proteinOf = (parts) =>
   parts
@@ -18,8 +25,12 @@ export const proteinOf = (parts) =>
 /** What comes with the line's own dish: the fries of "burger with fries", or a curry's rice. */
 export function isBeside({ food, mention }) {
   if (!mention?.phrase.link) return false;
-  const { governor } = mention.phrase;
-  if (isDish(food)) return true;
+  const { governor, mentions, lang } = mention.phrase;
+  if (isDish(food)) {
+    // The salad of "bacon & egg salad sandwich" is inside.
+    const last = mentions.at(-1);
+    return Boolean(governor) || lang !== 'en' || last === mention || !isDish(last.food);
+  }
   if (food.role === 'starch') return !isBread(food) && ['with', 'served with'].includes(governor);
   return governor === 'served with' && isA(food, 'legume');
 }
@@ -28,6 +39,10 @@ export const partsBeside = ({ additions }) => additions.filter(isBeside);
 
 export const ownParts = ({ parts, additions }) =>
   parts.filter((part) => !isBeside(part) || !additions.includes(part));
+
+/** A pattern for any of some English phrases, with spaces or hyphens. */
+export const anyOfWords = (phrases) =>
+  new RegExp(`\\b(?:${phrases.join('|').replaceAll(' ', '[ -]')})\\b`, 'i');
 
 export const lastWord = (text) => text.split(' ').at(-1);
 
