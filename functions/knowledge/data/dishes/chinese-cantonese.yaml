@@ -234,7 +234,7 @@ dishes:
     method: steamed
     pieces: 4
     english: steamed shrimp dumplings
-    defining: shrimp 80, crystal dumpling wrapper 55
+    defining: shrimp 55, crystal dumpling wrapper 45
     usual: bamboo shoots 12, lard 6, sesame oil 1.5, salt 1
     occasional: egg white, oyster sauce
     names: { en: har gau | ha gow | har kau | hakao | ha kao, th: ฮะเก๋า, vi: há cảo, zh: 虾饺 | 虾饺皇 | 水晶虾饺, ko: 하가우, id: hakau | hakao, nl: ha kau | ha kauw | hakau | haa kaauw }

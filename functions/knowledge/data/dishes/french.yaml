@@ -170,14 +170,14 @@ dishes:
     course: main
     method: baked
     generic: true
-    defining: shortcrust pastry 68, egg 55
-    usual: cream 65, gruyère 28, milk 25
+    defining: shortcrust pastry 55, egg 50
+    usual: cream 45, gruyère 20, milk 35
     occasional: bacon
     names: { ru: киш, uk: кіш, bg: киш, el: κις, he: קיש, zh: 法式咸派, ja: キッシュ, ko: 키슈, ar: كيش, hi: कीश, th: คีช, tr: kiş }
 
   quiche lorraine:
     like: quiche
-    defining: bacon 38
+    defining: bacon 22
     names: { ru: киш лорен }
 
   tarte flambée:

@@ -14,7 +14,7 @@ dishes:
     course: main
     method: roasted
     main: pork
-    usual: pork 150, pita 90, tzatziki 52, tomato 38, onion 20, french fries 55, soy protein 2
+    usual: pork 115, pita 95, tzatziki 52, tomato 38, onion 20, french fries 55, soy protein 2
     occasional: lamb, mustard, breadcrumbs
     names: { en: gyro | yiros, ru: гирос, uk: гірос, bg: гирос, el: γύρος | πίτα γύρο | πιτόγυρο | τυλιχτό | τυλιχτά, he: גירוס, ja: ギロス }
 

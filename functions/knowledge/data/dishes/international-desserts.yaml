@@ -86,8 +86,8 @@ dishes:
   lava cake:
     course: dessert
     method: baked
-    defining: dark chocolate 55, egg 45
-    usual: butter 40, sugar 38, wheat flour 24, ice cream 70
+    defining: dark chocolate 42, egg 40
+    usual: butter 28, sugar 30, wheat flour 20, ice cream 65
     occasional: almond, hazelnut
     names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant | mi-cuit au caramel, it: tortino al cioccolato | cuore caldo, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา, pl: fondant czekoladowy | fondant, uk: фондан }
 

@@ -150,8 +150,8 @@ dishes:
     method: pan-fried
     pieces: 1
     generic: true
-    defining: crepe batter 140
-    usual: butter 10, sugar 8
+    defining: crepe batter 105
+    usual: butter 8, sugar 8
     names: { en: crêpe, es: crepa | crep | filloa | frixuelos | frisuelos, fr: crêpe, it: crespella | crespelle | scrippelle, de: palatschinke | crêpe | plinsen | plinse, pt: crepe, nl: flensje, sv: crêpe, pl: naleśnik | naleśniki | bliny, cs: palačinka | palacinka, ru: блин | блинчик | блины, uk: млинець | млинці | налисники | палачінта | палачинта | креп, bg: палачинка, el: κρέπα, tr: krep | akıtma, ar: كريب, he: קרפ, hi: क्रेप, th: เครป | ขนมโตเกียว, vi: bánh crepe, id: krep | leker | lekker, ms: krep, zh: 可丽饼, ja: クレープ, ko: 크레페 }
 
   waffle:
@@ -352,8 +352,8 @@ dishes:
   potato wedges:
     course: side
     method: deep-fried
-    defining: potato 190
-    usual: vegetable oil 19, paprika 1
+    defining: potato 230
+    usual: vegetable oil 21, paprika 1
     occasional: wheat flour
     names: { en: wedges | jojos, es: patatas gajo | papas gajo | patatas de luxe | patatas deluxe, de: kartoffelecken | kartoffelspalten | country potatoes | westernkartoffeln, pt: batata rústica, nl: aardappelpartjes, sv: klyftpotatis, pl: łódeczki ziemniaczane, cs: americké brambory | usa brambory, ru: картофель по-деревенски | картофельные дольки | айдахо | картофель айдахо, uk: картопля по-селянськи, bg: картофи уеджис | уеджис | уеджес | селски картофи, zh: 薯角, ko: 웨지감자 | 웨지, ms: wedges, tr: elma dilim patates | elma dilimi patates, ar: ودجز | ويدجز | ودجيز, he: פוטטוס | פוטטוז, hi: वेजेस, el: κυδωνάτες }
 

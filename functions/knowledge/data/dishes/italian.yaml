@@ -244,7 +244,7 @@ dishes:
     course: soup
     method: boiled
     english: pasta and bean soup
-    defining: borlotti bean 125, ditalini 95
+    defining: borlotti bean 100, ditalini 65
     usual: vegetable stock 160, tomato 40, celery 12, pancetta 14, olive oil 12, salt 1
     occasional: parmesan
     names: { en: pasta fagioli | pasta fazool }

@@ -20,8 +20,8 @@ dishes:
     course: main
     method: raw
     pieces: 14
-    defining: tuna 55, salmon 55
-    usual: yellowtail 40, squid 22, shrimp 18, scallop 18, daikon 30, soy sauce 12, wasabi 2
+    defining: tuna 40, salmon 40
+    usual: yellowtail 25, squid 15, shrimp 12, scallop 12, daikon 30, soy sauce 12, wasabi 2
     occasional: octopus
     names: { en: sashimi moriawase | assorted sashimi, zh: 刺身拼盘, ja: 刺身盛り合わせ | 刺盛り | 刺盛 | お造り盛り合わせ | 刺し盛り | 舟盛り }
   sushi platter:

@@ -90,7 +90,7 @@ dishes:
     generic: true
     pieces: 4
     main: chicken
-    defining: chicken 130, satay sauce 50
+    defining: chicken 100, satay sauce 50
     usual: satay marinade 20, cucumber 25
     names: { en: sate | satay skewer | satai, es: satay | brocheta satay, fr: satay | saté, it: satay, de: satay | saté | saté-spieß | satéspieß | satay spieß, pt: satay, nl: saté | sateh | kipsaté, sv: satay, pl: satay, cs: satay, ru: сатай | сатэ, uk: сатай, bg: сатай, el: σατάι, tr: satay, ar: ساتاي, he: סאטה, hi: साते, th: สะเต๊ะ | สเต๊ะ, vi: satay, id: sate | satai | maranggi | sate buntel, ms: satay | sate, zh: 沙爹 | 沙嗲, ja: サテ | サテー, ko: 사테 }
   bao:
@@ -114,7 +114,7 @@ dishes:
   prawn crackers:
     course: snack
     method: deep-fried
-    defining: tapioca starch 28, shrimp 7, vegetable oil 14
+    defining: tapioca starch 20, shrimp 5, vegetable oil 10
     usual: salt 1, sugar 1
     occasional: wheat flour, egg, fish
     names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi | nuvole di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง | ข้าวเกรียบ, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy, pl: chipsy krewetkowe | prażynki krewetkowe, ru: креветочные чипсы, bg: чипс от скариди }

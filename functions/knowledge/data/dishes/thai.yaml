@@ -153,8 +153,8 @@ dishes:
     course: main
     method: stewed
     main: chicken
-    defining: green curry paste 30, coconut milk 220
-    usual: chicken 130, eggplant 60, bamboo shoots 30, fish sauce 14, palm sugar 8, thai basil 5, vegetable oil 6
+    defining: green curry paste 30, coconut milk 160
+    usual: chicken 105, eggplant 60, bamboo shoots 30, water 60, fish sauce 14, palm sugar 8, thai basil 5, vegetable oil 6
     occasional: soy sauce
     names: { en: thai green curry | gaeng keow wan | kaeng khiao wan | gang keaw wan | gaeng kiew wan | gang keow wan | keow wan | kiew wan | khiao wan, es: curry verde, fr: curry vert, it: curry verde, de: grünes curry, pt: caril verde, nl: groene curry, sv: grön curry, pl: zielone curry, cs: zelené kari, ru: зелёный карри, ar: كاري أخضر, he: קארי ירוק, th: แกงเขียวหวาน | เขียวหวาน, vi: cà ri xanh, id: kari hijau, ms: kari hijau, zh: 绿咖喱 | 青咖喱, ja: グリーンカレー, ko: 그린커리 }
   red curry:
@@ -392,7 +392,7 @@ dishes:
     main: ground pork
     english: spicy minced meat salad
     defining: lime juice 20, mint 6
-    usual: ground pork 150, fish sauce 16, rice flour 8, shallot 22, chili flakes 2, scallion 8
+    usual: ground pork 110, fish sauce 16, rice flour 8, shallot 22, chili flakes 2, scallion 8
     occasional: liver, fermented fish
     names: { en: laab | laap | larp | lahb | nam sod | yum nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว, ja: ラープ }
   nam tok:
@@ -427,7 +427,7 @@ dishes:
     main: ground pork
     english: stir-fry with holy basil and chili
     defining: holy basil 10, chili 8
-    usual: ground pork 150, garlic 10, thai stir-fry sauce 32, vegetable oil 18, jasmine rice 200
+    usual: ground pork 115, garlic 10, thai stir-fry sauce 32, vegetable oil 15, jasmine rice 200
     occasional: egg, long bean
     names: { en: pad krapow | pad ka prao | pad gra pow | pad kaprao | kra pao | krapow | gra pow | gaprao | ka pow | basil stir fry | pad kaprow | pad gaprao | pad ka prow | pad graprow | kaprow | kapow | gra prow | ka prow | kra prow | kaprao | kraprao | kra prao | grapao | ga prao | kaphrao | thai basil chicken, th: ผัดกะเพรา | กะเพรา | กระเพรา | ผัดกระเพรา | ข้าวกะเพรา | ข้าวกระเพรา | ข้าวผัดกะเพรา | ข้าวผัดกระเพรา | กะเพราะ | กระเพราะ | กะเพา | กระเพา, zh: 打抛 | 打抛猪, ja: ガパオ | ガパオライス, ko: 팟카파오, cs: phad gra pao | pad gra pao, ms: pad kra praw | pad krapow | pad kapao | pad kaprao | pakapau }
   gai pad med mamuang:
