@@ -6,6 +6,8 @@ const SHORTEST_LOAN = { key: 5, other: 8 };
 const SHORTEST_BY_SOUND = { asPrinted: 6, bent: 7 };
 /** A longer name is translated, or borrowed a word at a time. */
 const LONGEST_BY_SOUND = 12;
+/** With fewer, a script that leaves out vowels matches by chance. */
+const FEWEST_SOUNDS = 5;
 
 const isLoan = ({ lang, spelled, meaning }) =>
   lang === 'en' &&
@@ -17,19 +19,20 @@ function createRespelling(rules) {
   const steps = rules
     .split(/\s+/)
     .map((rule) => rule.split(':'))
-    .map(([letters, sound]) => [new RegExp(letters, 'g'), sound]);
+    .map(([letters, sound]) => [new RegExp(letters, 'gm'), sound]);
   return (text) => steps.reduce((so, [letters, sound]) => so.replace(letters, sound), text);
 }
 
 /**
  * Finds the English names of foods that a word is borrowed from: with the endings of its own
- * language (Czech "burratou"), and in its own script (Russian "бурратой").
+ * language (Czech "burratou"), and in its own script (Russian "бурратой", Hebrew "פפרדלה").
  */
-export function createLoanFinder(indexOf, grammar, { scripts, readings, blurred }) {
+export function createLoanFinder(indexOf, grammar, { scripts, readings, unwritten, blurred }) {
   const lends = (key) => indexOf('latin').terms.get(key)?.some(isLoan) ?? false;
-  const soundIn = memoize((rules) => createRespelling(`${rules} ${blurred}`));
+  const respelling = memoize(createRespelling);
+  const soundIn = (rules, lost) => respelling(`${rules} ${lost} ${blurred}`);
 
-  const loansBySound = memoize(() => {
+  const loansBySound = memoize((lost) => {
     const keys = [];
     indexOf('latin').terms.forEach((entries, key) => {
       if (key.length <= LONGEST_BY_SOUND && entries.some(isLoan)) keys.push(key);
@@ -38,8 +41,10 @@ export function createLoanFinder(indexOf, grammar, { scripts, readings, blurred 
     const text = keys.join('\n');
     const bySound = new Map();
     for (const rules of Object.values(readings)) {
-      const sounds = soundIn(rules)(text).split('\n');
-      sounds.forEach((sound, i) => bySound.has(sound) || bySound.set(sound, keys[i]));
+      const sounds = soundIn(rules, lost)(text).split('\n');
+      sounds.forEach((sound, i) => {
+        if (sound.length >= FEWEST_SOUNDS && !bySound.has(sound)) bySound.set(sound, keys[i]);
+      });
     }
     return bySound;
   });
@@ -47,7 +52,8 @@ export function createLoanFinder(indexOf, grammar, { scripts, readings, blurred 
   return function loansOf({ key, script }, lang) {
     if (script === 'latin') return grammar.baseForms(key, lang, script, { has: lends });
     if (!scripts[script] || key.length < SHORTEST_BY_SOUND.asPrinted) return [];
-    const loanOf = (form) => loansBySound().get(soundIn(scripts[script])(form));
+    const lost = unwritten[script] ?? '';
+    const loanOf = (form) => loansBySound(lost).get(soundIn(scripts[script], lost)(form));
     const has = (base) => base.length >= SHORTEST_BY_SOUND.bent && loanOf(base);
     const forms = [key, ...grammar.baseForms(key, lang, script, { has })];
     return forms.map(loanOf).filter(Boolean);

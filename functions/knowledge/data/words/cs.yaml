@@ -30,7 +30,7 @@ words:
   contains: obsahuje alergeny
   may contain: může-obsahovat stopy
   add: příplatek navíc
-  of: z ze po od dle
+  of: z ze od dle
   not: není nelze
   on request: na-přání možnost možno lze varianta na-vyžádání
   lactose: laktóza
@@ -88,7 +88,7 @@ words:
   breast: prsa prso prsíčka
   leg: stehno stehýnko stehenní stehen lýtko palička
   strips: nudličky tyčinky
-  skewers: špíz jehla
+  skewers: špíz jehla špízky špízek
   platter: talíř mísa prkénko
   balls: kuličky koule
   kids: dětský
@@ -106,89 +106,109 @@ words:
   four: čtyři
   five: pět
   six: šest
-  menu: jídla pokrmy polévky saláty speciality nabídka lístek minutky ryby
+  menu: >-
+    jídla pokrmy polévky saláty speciality nabídka lístek minutky ryby hotovky čínská-jídla
+    bezmasá-jídla
   starters: předkrmy
   mains: hlavní-jídla hlavní-chod hotová-jídla
   sides: přílohy
-  snacks: k-pivu chuťovky
+  snacks: k-pivu chuťovky pochutiny pochoutky něco-k-pivu něco-malého malý-hlad
   breakfast: snídaně
   desserts: dezerty moučníky zákusky
-  drinks: nápoje vína piva
-  shape: kapsa pyramida věžička košíček hnízdo kopeček
+  drinks: >-
+    nápoje vína piva destiláty lihoviny aperitivy panáky nealko-nápoje teplé-nápoje míchané-nápoje
+  shape: >-
+    kapsa pyramida věžička košíček hnízdo kopeček po ala alá a-la na-způsob rolička rolka rolky
+    kroužky kornout šáteček šnek ježek župan kabátek košilka peřinka měšec lodička uzlík tlapa
+  bites: kousky kousíčky
+  crusted: krusta krustě krustička
+  triple: trojitý
+  stir-fried: z-woku ve-woku
   filler: >-
-    aby akce akční aktuální alobal alpský americana ano argentinský aromatický asi autentický až
-    babiččin balení balíček bangkok barevný barva během bella beskydský běžný bezva bílkoviny bio
-    blízký bohatě bohatý box boxu brněnský bucket bude budete býčka bylo být calabria capone capri
-    čas casa část často cca celkem celý cena cenový čepovaný český cesta chce chcete chef chlazený
-    chod chodský chov chuť chutě chuti chutná chutný chvíle čistý contadina čtvrtek čtvrtka cukrárna
-    další dáme dát dáváme dávka dejte dekorace děláme delikátní den denně denní děti díky díl dílky
-    divoký dlouho dlouhozrnný dlouhý dnes dneska dnešní do doba dobře dobrota dobrý dochucený
-    dodavatel dohromady dokonale dokonalý dokonce dokřupava dole doma dopečený doplněk doplněný
-    doplníme doporučení doporučujeme doprava doručíme dospělé dostupný dovážíme dozdobený dozlatova
-    drcený dřevěný drobný druh druhy druhý duo dvojbarevný dvůr džbán exkluzivní exotický extra
-    extrémně fajnšmekry farma farmářský filátky fit fitness forma formanský gramáž gurmán habana
-    hanácký hanoj hanojský havana havířská hit hladkolistý hladký hladové hlávkový hlavní hliněný
-    hluboký hmotnost hned hoblinky hobliny hodina hodně hongkong horší horský hospoda hospodský host
-    hotový hřbet hrneček hrnek hrníček hrst hrubozrnný hrubý hustý hvězda i ideální informace
-    ingredience intenzivní irský italia já jako jakostní jakýkoliv jarní jaro je jeden jedinečný
-    jedlíky jedna jednoduchý jeho její jejich jemně jemňoučký jemný jemu jen jesenický ještě jídelní
-    jihočeský jihoindický jim jiný již jsem jsi jsme jsou jste jumbo k kam kamenný kantonský kapka
-    karafa kastrůlek kategorie každý kbelík kde kdo kdy když ke kelímek king klasický klasika klient
-    klínky kmotr kolečka kolem kombinace kompletní konfitovaný konvice kořeněný kornout košík kost
-    kostičky kotlík kousek kousíčky kousky kovbojská krabice krabička kraj krajový král krásný
-    krátce krátký křehký krkonošský kromě kroužky křupavoučký který kuchař kuchyně kulatozrnný
-    kulatý kůže kůži kůží kvalita kvalitní kvůli kyblík kynutý labužníky lahev lahodný lahůdka
-    lahůdkový láska lávový legendární lehce lehký lepší lesní letní léto libovolné libovolný libový
-    limitovaný lisovaný listový listy litinový litr lokální loštický lupínky luscích lusk lusky
-    luxusní lůžko lžíce má mafioso mají maldonský maličký mám máme maminčin masitý maštěný maxi mě
-    medailonky mega měkký menší měsíc měsíčky měsíční město mexicana mezi mikro milano milovník mini
-    minimálně minuta mírně miska místní mít mix ml mladý mlékárna mlynářský množství modena moderní
-    moje moravský mražený můj musí musíte může můžete my myslivecký nabídneme nabízíme nad nádech
-    nadýchaný nahoře nahrubo najemno naklepaný nakonec nakrájený naložený námi namíchám namíchaný
-    nápad napište napoli například napůl náš naše našeho nasekaný naservírovaný naší našich
-    nastrouhaný natrhaný natur navrch název něco neděle nej nejjemnější nejlepší nejmenší
-    nejoblíbenější nejprodávanější nejprve největší nejvyšší nejžádanější někdy několik neodolatelný
-    neperlivý neslazený netradiční než nikdy nilský nízký normál norský novinka novohradský nový oba
-    obal občas obecný oběd obědový objednat objednávka objednejte objem oblast oblíbený obloha
-    obložený obří obrovský obsahující obsluha obvykle obyčejný ocásek ochucený ochutnávka ochutnejte
-    odebíráme odleželý odpoledne oheň ohřátý okolí okořeněný okraj okraje olomoucký omezený on ona
-    oni opepřený opět opravdový opravdu opražený orestovaný orientální originál originální ošatka
-    oslava osmažený osolený ostravská osvědčený osvěží osvěžující ozdoba ozdobený padrino pak
-    palermo panský pánvička pár party párty pasírovaný pastýřská pátek pec pečeme pečlivě pekáček
-    pekař pekárna peking perfektní perlivý pestrý picante piccante pivovar pivovarský plátkový plech
-    plechovka plný plzeňský pobyt pocházející pochoutka pochutnejte poctivý pod podává podáváme
-    podávaný podklad podle podzim podzimní pokapaný pokrytý polední politý polosladké polosuché
-    polovina pomalinku pomalu poměr pondělí poprášený pořád porce porcovaný poskládej poslední
-    posypaný poté potěší potom potřený pouze používáme povrch požádání pozdní poznámka poznámky
-    prášek právě pravidelně pravý pražský přece před překrytý přelité přelitý prémiový přepuštěný
-    přes přesně při příchuť přidaný přidáváme přidej příjemný prima přímo příprava připravený
-    připravíme připravovaný připravujeme příroda přírodní prkno pro proč prohřátý promíchaný
-    propečený prorostlý proslulý proto protože proužky provoněný průměr první půlka původ původní
-    rád řada ranní raný recept receptura redukce regionální restaurace řeznický řeznictví řezník
-    rimini ročník rodina rok rolička rolka rolky romana rozehřátý rozmixovaný rozplývá rozpuštěný
-    roztavený roztékající rozteklý rozvoz ručně ruční rustica růžičky různý růžový rychlý sáček
-    sacharidy sada saigon šálek sám sama samostatně samotný šanghaj sardegna sběr sebou sedlácký šéf
-    šéfkuchař šéfkuchaře selský sem servírovaný servírujeme sestav set sety severní severoindický
-    sezóna sezónní si siciliana sicilský silný široký skládá skládaný sklenice sklenička sklo
-    skotský skrz skutečný skvělý slabě slavnostní slavný slazený šlehaný slezský složení smíchaný
-    sobota solidní sorrento součást sous-vide špalíček špalík speciál speciale speciální špetka
-    špičatý špičková špičkové špičkový špikovaný spojený společně spolu správný srolovaný stačí
-    stále standard standardní stařený staročeský staropražský starý šťavnatý stejně strana středa
-    střední středomořský stroužky studentský stůl styl suchý šumavský super surovina svačina
-    sváteční svatomartinský švédský svět světlý svěží svinutý svoje svůj švýcarský sypaný sytý tác
-    táhlý tak také takový takže talířek tato tažený tě těchto tedy tekutý telete téměř ten tence
-    tenký tento teplota teprve této texas těžký tip tmavý to točený tohoto top torino toscana
-    toskánský toto tradice tradiční třeboňský trochu tropický trouba troubě tuk tuky tvar tvarovaný
-    tvoje tvořený tvrdý tvůj ty týden týdenní tygří typ typický tyrolský tyto u udělaný udírna uhlí
-    ukončený umí unikátní upečený úprava upravený uprostřed určený ušlehaný úterý uvedený uveďte
-    uvnitř už úžasný užijte váha valašský vám vánoční variace vaříme vás váš včera večer večeře
-    vedle velice velikán velikost velmi venezia venkovský verona vesnický větší vhodný více vídeňský
-    víkend víkendový vláčný vlastně vlastní vlčí volba volitelný volný voňavý voní vonný vratný
-    vrstva vrstvený však všechen všechny vůně vy výběr výběrový vyberte vybíráme výborný vybraný
-    vychlazený východní vychutnejte vydatný vyhlášený výhodný výjimečný vykoštěný vykostěný vylepši
-    vynikající vyráběný výrazný výroba vyrobený vysoký vytříbený vytvořený vyvážený vyzkoušejte
-    vyzrálý vždy xl xxl za zabalený žádný zahrada zahradní zahraniční zahřeje zajímavý zakápnutý
-    zákazník základ základní zalijeme zalitý záloha zámecký zamíchaný západní zároveň zase zasytí
-    zauzený zavinutý zážitek zcela zdarma zde zdobení zdobený zdobíme zdravý že země zeptejte zima
-    zimní zjemněný zkuste zlatavý zlatý známý znovu způsob zralý zredukovaný zrno zvlášť zvláštní
-    zvol zvolte zvýhodněný ø
+    aby akce akční aktuální aljašský alobal alpský americana ano argentinský aromatický asi
+    atlantický australský autentický až babiččin báječný balení balíček balné bangkok barevný barva
+    během belgický bella beskydský bez-kosti bezva běžný bílkoviny bio blízký bohatě bohatý box
+    boxu brazilský brněnský bucket bude budeme budete býčka býk bylo být calabria capone capri casa
+    cca celkem celý cena cenový cesta contadina cukrárna čas část často čepovaný český čistý
+    čtvrtek čtvrtka další dáme dánský dát dáváme dávka dejte dekorace děkujeme děláme delikátní den
+    denně denní děti díky díl dílky divoký dle-chuti dle-vlastního-výběru dle-výběru dlouho
+    dlouhozrnný dlouhý dnes dneska dnešní do doba dobrota dobrý dobře dodavatel dohromady dochucený
+    dokonale dokonalý dokonce dokřupava dole doma dopečený doplněk doplněný doplníme doporučení
+    doporučujeme doprava doručíme dospělé dostanete dostupný dotek dovážíme dozdobený dozlatova
+    drcený drobný druh druhy druhý dřevěný duo dvojbarevný dvůr džbán exkluzivní exotický extra
+    extrémně fajnšmekry famózní farma farmářský fialový filátky fit fitness forma formanský gramáž
+    gramů gurmán habana hanácký hanoj hanojský harmonický havana havířská hit hlad hladkolistý
+    hladký hladové hlávkový hlavní hliněný hluboký hmotnost hned hoblinky hobliny hodina hodně
+    holandský hongkong horácký horní horský horší hospoda hospodský host hotový hrneček hrnek
+    hrníček hrst hrubozrnný hrubý hřbet hůlky hustý hvězda charakteristický chce chcete chef
+    chlazený chod chodský chov chuť chutě chuti chutná chutný chvíle i ideální info informace
+    ingredience intenzivní irský italia já jako jakostní jakýkoliv jalovice jarní jaro je jeden
+    jedinečný jedlíky jedna jednoduchý jeho její jejich jemně jemňoučký jemný jemu jen jesenický
+    ještě jídelní jihočeský jihoindický jihomoravský jim jiný již jsem jsi jsme jsou jste jumbo k
+    kam kamenný kanadský kantonský kapka karafa kastrůlek kategorie každému každý kbelík kč kde kdo
+    kdy když ke kelímek king klasický klasika klient klínky kmotr kolečka kolem kombinace kompletní
+    konfitovaný konvice korun kořeněný kost kostičky košík kotlík kousek kovbojská krabice krabička
+    kraj krajový král krásný krátce krátký krkonošský kromě krušnohorský křehký křupavoučký který
+    kuchař kuchyně kulatozrnný kulatý kůže kůži kůží kvalita kvalitní kvasu kvůli kyblík kynutý
+    labužnický labužníky lahev lahodný lahůdka lahůdkový lahvi láska lávový legendární lehce lehký
+    lepší lesní letní léto liberecký libovolné libovolný libový limitovaný lisovaný listový listy
+    litinový litr lokální loštický lupínky luscích lusk lusky luxusní lůžko lžíce má mafioso mají
+    maldonský maličký mám máme maminčin masitý maštěný maxi mě medailonky mega měkký menší měsíc
+    měsíčky měsíční město mexicana mezi mikro milano milovník mini minimálně minuta mírně miska
+    místní mít mix ml mladý mlékárna mls mlynářský množství modena moderní modrý moje moravský
+    mražený můj musí musíte může můžete my myslivecký na-výběr nabídneme nabízí nabízíme nad nádech
+    nadýchaný nahoře nahrubo najdete najemno naklepaný nakonec nakrájený naložený námi namíchám
+    namíchaný nápad napište napoli například napůl nasekaný naservírovaný nastrouhaný náš naše
+    našeho naší našich natrhaný natur navrch název něco neděle nej nejjemnější nejlepší nejmenší
+    nejoblíbenější nejprodávanější nejprve největší nejvyšší nejžádanější někdy několik neobvyklý
+    neodolatelný neperlivý neslazený netradiční nevšední nezaměnitelný než nikdy nilský nízký
+    normál norský novinka novohradský novozélandský nový ø oba obal občas obdržíte obecný oběd
+    obědovému obědový objednat objednávat objednávka objednejte objem oblast oblíbený obloha
+    obložený obrovský obří obsahující obsluha obvykle obyčejný ocásek odebíráme odleželý odpoledne
+    oheň ohřátý ochucený ochutnávka ochutnejte okolí okořeněný okraj okraje olomoucký omezený on
+    ona oni opepřený opět opravdový opravdu opražený oranžový orestovaný orientální originál
+    originální oslava osmažený osobitý osolený ostravská osvědčený osvěží osvěžující ošatka ozdoba
+    ozdobený padrino pak pálený palermo panenský panský pánvička pár party párty pasírovaný
+    pastýřská pátek patří pec pečeme pečlivě pekáček pekárna pekař peking perfektní perlivý pestrý
+    picante piccante pivovar pivovarský plátkový plech plechovka plný plzeňský pobyt poctivý pod
+    podává podáváme podávaný podklad podkrkonošský podle podzim podzimní pohořelický pocházející
+    pochopení pochoutka pochutnejte pokapaný pokrytý polední polednímu politý polosladké polosuché
+    polovina pomalinku pomalu poměr pondělí poprášený porce porcovaný pořád poskládej poslední
+    posypaný poté potěší potoční potom potřený pouze používáme povrch pozdní poznámka poznámky
+    požádání prášek právě pravidelně pravý pražírna pražský prémiový prima prkno pro proč prohřátý
+    promíchaný propečený prorostlý proslulý proto protože proužky provoněný průměr první přání
+    přece před před-úpravou přejeme překrytý přelité přelitý přepuštěný přes přesně přeštický při
+    příbor přidaný přidat přidáváme přidej příchuť příjemný přímo příprava připravený připravíme
+    připravovaný připravuje připravujeme příroda přírodní půlka původ původní rád rakouský ranní
+    raný recept receptura redukce regionální restaurace rezervace rimini roce ročník rodina rok
+    romana rozehřátý rozmixovaný rozplývá rozpuštěný roztavený roztékající rozteklý rozvážíme
+    rozvoz ručně ruční rustica různý růžičky růžový rychlý řada řemeslný řeznický řeznictví řezník
+    říční římský sáček sada sacharidy saigon sám sama samostatně samotný sardegna sběr sebou
+    sedlácký selský sem servírovaný servírujeme sestav set sety severní severočeský severoindický
+    sezóna sezónní si siciliana sicilský silný silvestrovský skládá skládající skládaný sklenice
+    sklenička sklo skotský skrz skutečný skvělý slabě sladkovodní slavnostní slavný slazený slezský
+    slovácký složení smíchaný snítka sobota solidní sorrento součást sous-vide speciál speciale
+    speciální specifický spodní spojený společně spolu správný srolovaný stačí stále standard
+    standardní staročeský staropražský starý stařený statek statku stavu stejně strana stroužky
+    středa střední středomořský studentský stůl styl suchý super surovina svačina sváteční svátky
+    svatomartinský svět světlý svěží svinutý svoje svůj sypaný sytý šálek šanghaj šéf šéfkuchař
+    šéfkuchaře široký šlehaný špalíček špalík špetka špičatý špičková špičkové špičkový špikovaný
+    šťavnatý šumavský švédský švýcarský tác táhlý tak také takový takže talířek tato tažený tě
+    tečka tedy těchto tekutý telete téměř ten tence tenký tento teplota teprve těšit této texas
+    těžký tichomořský tip tmavý to točený tohoto tomu top torino toscana toskánský toto tradice
+    tradiční trochu tropický trouba troubě třeboňský tuk tuky tvar tvarovaný tvoje tvořený tvoří
+    tvrdý tvůj ty týden týdenní tygří typ typický tyrolský tyto u ubrousek udělaný udírna uhlí
+    ukončený umí unikátní upečený úprava upravený uprostřed určený uruguayský ušlehaný úterý
+    uvedený uveďte uvnitř už úžasný užijte váha valašský vám vánoční variace vaříme vás váš vcelku
+    včera večer večeře vedle velice velikán velikonoční velikost velmi venezia venkovský verona
+    vesnický větší vhodný více vídeňský víkend víkendový vláčný vlastně vlastní vlčí vnitřní volba
+    volitelný volný voňavý voní vonný vratný vrchní vrstva vrstvený však vše všechen všechny všem
+    vůně vy výběr výběrový vyberte vybíráme výborný vybraný vybrat vydatný vyhlášený vyhledávaný
+    výhodný vychlazený východní vychutnejte výjimečný vykostěný vykoštěný vyladěný vylepši
+    vynikající vyráběný výrazný výroba vyrobený vysoký výtečný vytříbený vytvořený vyvážený
+    vyzkoušejte vyzrálý vždy xl xxl za zabalený zahrada zahrádky zahradní zahraniční zahrnuje
+    zahrnující zahřeje zajímavý zakápnutý zákazník základ základní zalijeme zalitý záloha
+    zálohovaná zámecký zamíchaný západní zároveň zase zasytí zauzený zavinutý zážitek zcela zdarma
+    zde zdobení zdobený zdobíme zdravý země zeptejte zima zimní získáte zjemněný zkuste zlatavý
+    zlatý znamenitý známý znovu způsob zrající zralý zredukovaný zrno zvlášť zvláštní zvol zvolit
+    zvolte zvýhodněný žádaný žádný že

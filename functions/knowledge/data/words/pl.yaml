@@ -36,13 +36,13 @@ words:
   contains: zawiera alergeny
   may contain: może-zawierać mogą-zawierać śladowe ślady
   add: dodatkowo dopłata
-  of: po od do a-la
+  of: od do
   not: nie
   on request: na-życzenie opcja możliwość dostępny wersja można zapytaj
   lactose: laktoza
   vague: dnia sekretny niespodzianka królewski fantazja
   vegan: wegański
-  vegetarian: wegetariański wege jarski bezmięsny
+  vegetarian: wegetariański wege jarski bezmięsny wegetarian wegetariana
   mock: roślinny
   gluten-free: bezglutenowy
   dairy-free: bezmleczny
@@ -116,48 +116,69 @@ words:
   starters: przystawki
   mains: dania-główne drugie-dania
   sides: dodatki
-  snacks: przekąski
+  snacks: przekąski zakąski do-piwa
   breakfast: śniadania
   bakery: wypieki
   desserts: desery
-  drinks: napoje wina piwa alkohole drinki
-  shape: sakiewka koszyczek rożek
+  drinks: napoje wina piwa alkohole drinki napoje-gorące napoje-zimne trunki shoty
+  shape: >-
+    sakiewka koszyczek rożek po a-la ala krążki roladka roladki rulonik ruloniki kieszonka koperta
+    trójkąciki gniazdko łódeczki kołderką pierzynce obtoczony koszyk zawijas zawijaniec ślimaczki
+    wieża
+  triple: potrójny
+  family: familijny
+  deep-fried: w-głębokim-tłuszczu na-głębokim-oleju z-frytury
+  stir-fried: z-woka na-gorącym-półmisku gorący-półmisek
+  bites: kąski kęsy
+  crusted: skorupka
+  poached: w-koszulce
   filler: >-
-    aby akcent akompaniamencie aksamitny aromat aromatyczny aromatyzowany autentyczny autorski babci
-    babciny babuni bacy bardzo bawarsku baza bazie bałtycki belgijski bogaty bukiet butelka być
-    całość cały cena chrupkość chwila chłopski chłopsku ciemny cienki cienko codziennie codzienny
-    coś czas cząstki część często czyli danie dekoracja dekorowany delikatnie delikatny dla dobry
-    dobrze dodatek dojrzały dojrzewający domowemu domu doprawiony doskonały dostawa dowolny drobno
-    drobny drylowany duet dworski dzbanek dziadka dzień dziś długo egzotyczny ekologiczny ekstra
-    esencja esencjonalny farmerski filetowany filiżanka firmowy forma formowany garnek garść gatunek
-    gazowany gałka gęsty gigant godzin góralski górski gość gospodarstwo gospodarza gotowy gratis
-    gruby hit hodowli idealny ilości inny intensywny jak jako jakość jasny jeden jedyny jesienny
-    jest jeszcze już kamionce karafka karczmy kaszubski kaszubsku kawałki każdy kieliszek kilka
-    klasyczny klasyk kociołek kolorowy kompozycja konsystencja kość koszyk kołderką krakowski
-    krakowsku krążki kresowy kropla krótko kruchy który kubek kucharz kuchni kuchnia kultowy kwiaty
-    legendarny lekki lekko lepiony leśny letni liście listki litewsku lokalny lubelski lwowsku ma
-    macerowany mają mamy mazurski między miejsce miękki mieszanka miks minut miseczka miska mistrza
-    mix mocny może myśliwski myśliwsku młody nadzienie najlepszy najwyższy naprawdę nasączony nasz
-    nasza naturalny nazwa niedzielny niegazowany niepowtarzalny niezwykły norweski nowoczesny nowość
-    nowy nuta nutą obok obrany obsypany obtoczony oczekiwania odrobina oferta ogniu ogród około
-    okrągły opakowanie oprószony oryginalny orzeźwiający osobno otulony owinięty ozdobiony pachnący
-    patelnia pełen pełny piękny pierwszy pierzynce plaster plasterki pochodzący podajemy podawany
-    podgrzany podhalański podlaski podstawowy pokrojony pokryty polany polecamy polski ponad
-    popularny porcja posiekany posiłek posypany powoli poznański poznańsku pożywny połączenie
-    połączony prawdziwy produkt promocja propozycja prosto prosty przekładany przepis przez przy
-    przygotowany przygotowujemy przygotowywany przykryty przyprawiony przyrządzony przysmak puszka
-    puszysty pyszny razem receptura ręcznie regionalny regionu restauracja rodzaj rodzinny również
-    rozdrobniony rozgrzewający rozmiar różny różowy roztopiony rumiany rzemieślniczy rzymski są sam
-    schłodzony selekcja serwowany serwujemy sezon sezonowy się skomponowany skórą skóry skropiony
-    skład składnik śląski smaczny smak smakowity sobie soczysty solidny sołtysa specjalny specjał
-    sposób sprawdzony spróbuj średni środku standardowy staropolski starty stary stół styl
-    świąteczny świetny swój sycący szczypta szef szefa szklanka szlachecki szlachetny słoik słupki
-    słynny ta tak także talerz te ten to towarzystwie tradycja tradycyjny treściwy trochę tutaj twój
-    tydzień tylko typ typowy ubity uczta udekorowany ulubiony unikalny utarty uzupełniony używamy
-    ułożony waga wariacja warstwa warszawski warszawsku wasz według wewnątrz więcej wiedeński
-    wiedeńsku wiejski wiele wielkanocny wielki wielkość wierzchu wigilijny wiórki wiosenny wojskowy
-    wolnego wolno wraz wszystko wybiegu wybierz wybór wyborny wyboru wybrany wyjątkowy wykonany
-    wykończony wykwintny wymieszany wynos wypas wyrazisty wyrób wyselekcjonowany wyśmienicie
-    wyśmienity wysoki wytrawny wzbogacony własny za zagrodowy zakopiański zakwasie zamów zamówienie
-    zapach zawijany zawinięty zawsze zdrowy żeliwnej żeliwny zestaw ziemi zimowy zmiksowany
-    znakomity zrobiony zwieńczony zwijany zwykły żydowsku złocisty złotnicki złoty łagodny
+    aby akcent akompaniamencie aksamitny apetyczny argentyński aromat aromatyczny aromatyzowany
+    atlantycki autentyczny autorski babci babciny babuni bacy bałtycki bardzo baru bawarsku baza
+    bazie beczki belgijski beskidzki bestseller bieszczadzki bogaty box brązowy bukiet butelka być
+    całość cały cena chłopski chłopsku chrupkość chudy chwila ciemny cieniutko cienki cienko cioci
+    codziennie codzienny coś czas cząstki często część czyli ćwiartka ćwiartki danie dekoracja
+    dekorowany delikatnie delikatniejszy delikatny delux dla długo do-tego do-wyboru dobry dobrze
+    dodatek dojrzały dojrzewający domowemu domu doprawiony doskonały dostawa dowolny drobno drobny
+    drwala drylowany duet duński dworski dzbanek dziadka dziecka dzień dziś egzotyczny ekologiczny
+    ekstra esencja esencjonalny farmerski filetowany filiżanka fioletowy firmowy forma formowany
+    gałązka gałka garnek garść gatunek gazdy gazowany gdański gęsty gigant głodomora godzin
+    gospodarstwo gospodarza gospodyni gość gotowy góralski górski gramów gratis gruby hit hodowli
+    holenderski idealny ilości inny intensywny irlandzki jak jako jakość jasny jeden jedyny
+    jesienny jest jeszcze jeziora juhasa już kamionce karafka karczmy kaszubski kaszubsku kaucja
+    kawałki każdy kieliszek kilka klasyczny klasyk kociołek kolorowy kompozycja konsystencja
+    kosteczki kostka kość krakowski krakowsku kresowy kręcony kropla krótko kruchy który kubek
+    kubełek kucharz kuchni kuchnia kufel kujawski kultowy kurpiowski kwiaty lany lasu legendarny
+    lekki lekko lepiony leśniczego leśny letni leżakowany listek listki liście litewsku lokalny
+    lokalu lubelski lux lwowsku łagodny łasucha łowicki ma macerowany mają małopolski mamy mazurski
+    miejsce miesiąca mieszanka mięciutki między miękki miks minut miseczka miska mistrza mix młody
+    młynarza mocny morski morza może myśliwski myśliwsku nadzienie najbardziej najlepszy
+    najsmaczniejszy najwyższy naprawdę nasączony nasz nasza naturalny nazwa niebanalny niebieski
+    niedzielny niegazowany niepowtarzalny niezwykły norweski nowoczesny nowość nowozelandzki nowy
+    nuta nutą obok obrany obsypany oczekiwania odrobina oferta ogniu ogród ogródka około okrągły
+    opakowanie oprószony oryginalny orzeźwiający osobno otulony owinięty ozdobiony pachnący
+    pałeczki parzony paseczki patelnia pełen pełny piekarni pierwszy piękny plaster plasterki
+    pochodzący podajemy podawany podgrzany podhalański podlaski podstawowy pojemnik pokrojony
+    pokryty polany polecamy polecany polski połączenie połączony połówka pomorski ponad popularny
+    porcja posiekany posiłek posypany powoli poznański poznańsku pożywny prawdziwy produkt promocja
+    propozycja prosto prosty przekładany przepis przepyszny przez przy przygotowany przygotowujemy
+    przygotowywany przykryty przyprawiony przyrządzony przysmak pudełko puszka puszysty pyszny
+    razem receptura regionalny regionu restauracja ręcznie rodzaj rodzinny roku rozdrobniony
+    rozgrzewający rozmiar roztopiony również różny różowy rumiany rybaka rzemieślniczy rzeźnika
+    rzymski sam samym są schłodzony selekcja selekcjonowany serwowany serwujemy sezon sezonowy się
+    skład składnik skomponowany skórą skóry skropiony słoik słupki słynny smaczny smak smakosza
+    smakowicie smakowity sobie soczysty soczyście solidny sołtysa specjalny specjał spiżarni sposób
+    sprawdzony spróbuj standardowy staropolski starty stary stawu stół studenta styl sudecki swój
+    sycący szczypta szef szefa szklanka szkło szkocki szlachecki szlachetny sztućce szwajcarski
+    szwedzki śląski średni średnica środku świąteczny świetny ta tacka tak także talerz te ten
+    teściowej tłoczony tłusty to towarzystwie tradycja tradycyjny treściwy trochę tutaj twój
+    tydzień tygrysi tylko typ typowy ubity uczta udekorowany ulubiony ułożony unikalny utarty
+    uzupełniony używamy waga wariacja warstwa warszawski warszawsku wasz według wewnątrz wędzarni
+    wiedeński wiedeńsku wiejski wiele wielkanocny wielki wielkopolski wielkość wierzchu więcej
+    wigilijny wiosenny wiórki własny wojskowy wolnego wolno wraz wszystkich wszystko wujka wybiegu
+    wybierz wyborny wyboru wybór wybrany wyciskany wyjątkowy wykonany wykończony wykwintny
+    wyłącznie wymieszany wynos wypas wyrabiany wyrazisty wyrób wyselekcjonowany wysoki wyśmienicie
+    wyśmienity wytrawny wzbogacony za zagrodowy zakładu zakopiański zakwasie zamów zamówienie
+    zapach zawierający zawijany zawinięty zawsze zbójnicki zdrowy zestaw ziarenka ziemi zimowy zł
+    złocisty złotnicki złoty zmiksowany znakomity zrobiony zwieńczony zwijany zwykły żeliwnej
+    żeliwny żydowsku

@@ -15,7 +15,7 @@ words:
   and: ve ile
   or: veya ya-da yada
   served with: yanında eşliğinde
-  contains: alerjen alerjenler
+  contains: alerjen alerjenler içerir
   may contain: eser-miktarda
   add: ekstra ilave
   lacking: olmadan içermez hariç
@@ -32,12 +32,12 @@ words:
   sugar-free: şekersiz
   alcohol-free: alkolsüz
   halal: helal
-  fried: kızarmış kızartma kızartılmış tava
+  fried: kızarmış kızartma kızartılmış tava kızartılır kızartılan
   pan-fried: sahanda tavada sacda
-  sautéed: sote sotelenmiş
+  sautéed: sote sotelenmiş sotelenir sotelenen
   grilled: ızgara mangal kömürde ızgarada közde ocakbaşı odun-ateşinde mangalda
   baked: fırın fırınlanmış kiremitte kiremit çömlekte
-  roasted: közlenmiş köz kavrulmuş
+  roasted: közlenmiş köz kavrulmuş kavrulur kavrulan közlenen
   steamed: buharda buğulama
   boiled: haşlanmış haşlama
   poached: poşe
@@ -49,7 +49,7 @@ words:
   creamy: kremalı
   stuffed: dolgulu
   glazed: glaze
-  marinated: marine
+  marinated: marine marin terbiyelenmiş
   caramelised: karamelize
   mashed: püre
   pickled: salamura
@@ -105,41 +105,68 @@ words:
   breakfast: kahvaltı
   bakery: hamur-işleri
   desserts: tatlılar
-  drinks: içecekler meşrubatlar şaraplar biralar
+  drinks: içecekler meşrubatlar şaraplar biralar içecek içkiler içki sıcak-içecekler soğuk-içecekler
+  shape: >-
+    bohça sepet sepeti halka parmak çubukları çanağında çanak rulo kayık kayığı yuvası külah bomba
+    kaplı kaplamalı
+  battered: bulanmış
+  triple: üç-katlı
+  deep-fried: derin-yağda kızgın-yağda
+  braised: ağır-ateşte
+  bites: lokmalık
   filler: >-
-    acısız açık afyon ağa ağır ağızda akçaabat akdeniz altın ama anadolu ancak ankara anne anneanne
-    antakya antalya antep arası arnavut aroma aromalı aromatik ateşi ateşinde avcı ayıklanmış ayrı
-    ayrıca ayvalık bafra bahar bahçe bahçesi bahçıvan bakır balıkçı bardak başka bazı bekletilmiş
-    benzersiz beraber besleyici bey beyoğlu bir biraz birlikte bitlis biz bizim bodrum boğaz bohça
-    bol bolca bolu borcamda boşnak bölge buçuk buluşması bursa bütün büyükanne cam cl çanağında
-    çanak çatlak çekilmiş çerkez çeşit çeşitli çeşme çeşnili çırpılmış çiçek çiftçi çiftlik çok
-    çubukları dağ dağılan daha dahil dakika damak değişik demet demli demlik deneyim deniz diğer
-    dilediğiniz dinlendirilmiş dinlenmiş diri diş diyarbakır doğal dokunuş doldurulmuş dolmalık
-    dolu doyuran doyurucu döküm dörtlü dövülmüş dükkan düşük ebruli edilen edilir edilmiş edirne
-    efsane ege eklenmiş eko ekonomik el-açması elazığ elde eli enfes erimiş eritilmiş erzincan
-    erzurum eski esnaf eşlik eşsiz ev evde ezilmiş farklı favori ferah ferahlatıcı fırsat file
-    fincan fiyat fiyatı fiyonk gaziantep gece geleneksel gelin geniş gerçek gibi girit göçmen göre
-    gr gurme gün güney günlük günü güzel hafif hafta hakiki halde halka hanım harika harman
-    harmanlanmış hatay hazır hazırlanan hazırlanır hazırlanmış hoş hünkar iç içeren içerik
-    içerisinde için içinde ideal ikili ikram ile-servis ince incecik inegöl iri istanbul
-    istediğiniz isteğe iyi izmir kabuklu kabuksuz kadar kadeh kafkas kağıtta kahvaltılık kalıbında
-    kalın kalite kaliteli kampanya kangal kanlıca kapalı kaplı karadeniz karaköy karışım karışımı
-    kars kasap kase kâse kaşık katı katkısız kayseri kdv kebapçı kemikli kemiksiz kenar kendi
-    kesilmiş kesme keyif keyifli kıbrıs kırık kırma kısa kısık kışlık kıvam kıvamında kilis kilo
-    kiloluk kişi klasiği klasik kolay kombin konsept konulmuş konya kova koyu körpe köy köylü kuşu
-    kutu kuzey kürdan laktozsuz leziz lezzet lezzeti lezzetlendirilmiş lezzetli lokanta lokum-gibi
-    lt lüks malatya malzeme maraş mardin masa mayasız mega mengen mersin meşe meşhur mevsim
-    mevsimlik mini minik misket ml modern muhteşem mutfağı mutfak mühürlenmiş mükemmel nefis normal
-    ocak odun olan olarak olgun oluşan organik orijinal orta ortaköy osmanlı otantik öğle öğütülmüş
-    ölçü önce özel özenle özgü özgün padişah paket pamuk papatya parmak pastane paşa pişen
-    pişirilen pişirilir pişirilmiş pişmiş pofuduk porsiyon porsiyonluk porsiyonu pratik prenses
-    ramazan rendesi renkli rize saat sade sadece sağlıklı samsun saray sarılı sarılmış sarıyer
-    satır seçeceğiniz seçilmiş seçim seçiminize seçkin selanik sepet sepeti serin serpilmiş servis
-    sıkılmış sıkma sınırsız sızma siirt sinop sipariş sivas sivri siz sizin sofra sokak sonra
-    sosyete soyulmuş special spesiyal spesiyali sultan sulu sunulan sunulur sunum susurluk sünger
-    süper sürahi süslenmiş şanlıurfa şef şefin şehir şehzade şekilde şekilli şipşak şişe tabanı
-    tadında tam tane tarif tarifi tarz tarzı taş tatlandırılmış tek tekirdağ tekli tencere tepsi
-    tercih tercihe tire tokat top topkapı toprak toz trabzon trakya tutam tuzsuz tüm ufak ufalanmış
-    usta ustanın usul usulü uygun uzun üçgen üçlü üretim ürün üsküp üstünde üzeri üzerinde vali van
-    yağsız yapılan yapılır yapılmış yapım yatak yavaş yayla yaz yemek yeni yerel yerli yoğun yöre
-    yöresel yörük yumuşacık yumuşak yuvarlak yüksek zengin zırh zırhta
+    acısız açan açıcı açık adı adıyaman afyon ağa ağır ağızda akçaabat akdeniz akışkan alman alt
+    altın ama anadolu ancak ankara anne anneanne antakya antalya antep arası arnavut aroma aromalı
+    aromatik ateşi ateşinde avcı aydın ayıklanmış aynı ayrı ayrıca ayvalık bafra bahar bahçe
+    bahçesi bahçıvan bakır balıkçı balıkesir bardak başına başka batı bazı bazlı bekletilmiş
+    belçika belli benzersiz beraber bergama besleyici bey beyoğlu bırakan bilinen bir biraz birkaç
+    birleşen birleşimi birlikte birlikteliği bitlis biz bizim bodrum boğaz bol bolca bolu borcamda
+    boşnak boy boyu bölge bu buçuk buluşan buluşması buluştuğu bursa bütün büyükanne cam cl cm
+    çanakkale çatlak çekilmiş çerkez çeşit çeşitli çeşme çeşnili çırpılmış çıtırlık çiçek çiftçi
+    çiftlik çok çorum dağ dağılan daha daha-fazla dahil dair dakika dalı damak damaklarda damla
+    danimarka datça değişik demet demleme demlenmiş demli demlik deneyim deneyin dengeli deniz
+    diğer dilediğiniz dilerseniz dinlendirilmiş dinlenmiş diri diş diyarbakır diyet doğa doğal doğu
+    doku dokunuş dokusu doldurularak doldurulmuş dolgun dolmalık dolu doyumsuz doyuran doyurucu
+    döküm dörtlü dövülmüş dükkan dünya düşük ebat ebruli edilen edilir edilmektedir edilmiş edirne
+    edremit efsane ege egzotik eklenerek eklenir eklenmiş eko ekonomik el-açması elazığ elde
+    elde-edilen eli en enerji enfes erimiş eritilmiş erzincan erzurum eski eskişehir esmer esnaf
+    eşlik eşsiz ev evde ezilmiş farklı favori ferah ferahlatıcı ferahlık fırsat file filtre
+    filtresiz fincan fit fiyat fiyatı fiyonk gaziantep gece gelen geleneksel gelin gelir gemlik
+    genç genel genellikle geniş gerçek getirilmiş gibi girit göçmen göl göre gövdeli gr gurme güçlü
+    gün güney günlük günü güzel hafif hafiflik hafta hakiki halde haline hanım harçlı harika harman
+    harmanlanmış hatay hazır hazırlanan hazırlanarak hazırlanır hazırlanmaktadır hazırlanmış hediye
+    hem her hollanda hoş hünkar ısıtılmış iç içeren içerik içerisinde içim içimli için içinde
+    içindir içine iddialı ideal ikili ikram ile-servis ilk imza inanılmaz ince incecik inegöl
+    ingiliz iri ise iskoç istanbul istediğiniz isteğe isteğinize isteyen isteyenler isveç isviçre
+    iştah iyi izmir kabuğunda kabuklu kabuksuz kadar kadeh kafeinsiz kafkas kağıtta kahvaltılık
+    kalıbında kalın kalite kaliteli kampanya kangal kanlıca kapalı karadeniz karaköy karışım
+    karışımı karıştırılarak karıştırılmış kars kasap kase kâse kastamonu kaşık kat katan katar katı
+    katkısız katlı katman kattığı kaya kaynak kayseri kdv kebapçı kemikli kemiksiz kenar kendi
+    kesilmiş kesme keyif keyifli kıbrıs kılçıksız kırık kırma kısa kısık kışlık kıvam kıvamında
+    kızgın kilis kilo kiloluk kişi klasiği klasik kokulu kokusu kolay kombin kombinasyon konsantre
+    konsept konulmuş konya kova koyu köklü kökü kömür köpüklü körpe köy köylü kullanılan
+    kullanılarak kullanılır kuşu kutu kuzey kürdan laktozsuz leziz lezzet lezzeti lezzetlendirilmiş
+    lezzetli lira litre lokanta lokum-gibi lt lüks lütfen malatya malzeme manisa maraş maraş-usulü
+    mardin masa mayasız mega mengen mersin meşe meşhur mevcut mevsim mevsimlik mevsimsel miktar
+    miktarı mini minik mis misket ml modern mor muğla muhteşem mutfağı mutfak mutlaka mühürlenmiş
+    mükemmel müthiş nefaset nefis nehir nın nin normal norveç nostaljik notalı o ocak odun olabilir
+    olan olarak olduğu oldukça olgun olgunlaştırılmış olmaz olta olup olur oluşan organik orijinal
+    orman orta ortaköy osmanlı otantik öğle öğütülmüş ölçü önce önerilir önerisi özel özellikle
+    özenle özgü özgün padişah paket pamuk papatya parçacıkları pastane paşa pembe pişen pişirilen
+    pişirilerek pişirilip pişirilir pişirilmiş pişmiş pofuduk porsiyon porsiyonluk porsiyonu pratik
+    prenses ramazan rendesi rengi renk renkli rize saat sade sadece sağlıklı samsun saray sarılarak
+    sarılı sarılmış sarıyer satır seçeceğiniz seçilmiş seçim seçiminize seçki seçkin seçme
+    seçtiğiniz selanik seri serin serinletici serpilmiş sert servis sevenler severler sevilen
+    sıkılmış sıkma sınırsız sızma siirt sinop sipariş sivas sivri siz sizin sofra sofraların sokak
+    sonra sorunuz sosyete soyulmuş special spesiyal spesiyali sporcu standart sultan sulu sunan
+    sunar sunulan sunulmaktadır sunulur sunum susurluk sünger süper sürahi süslenmiş süzme şahane
+    şanlıurfa şef şefin şehir şehzade şekilde şekilli şipşak şişe şu tabanı tadı tadında tam
+    tamamen tane tarafından tarif tarifi tarz tarzı taş taş-fırında tat tatlandırılmış tatlar
+    tavsiye tazelik tek tekirdağ tekli tencere tepsi tercih tercihe tercihinize tire tl tokat top
+    topkapı toprak toz trabzon trakya tropik tutam tuzsuz tüketilen tüm tür ufak ufalanmış
+    unutulmaz urfa-usulü usta ustanın usul usulü uygun uyum uyumu uzun ücretli ücretsiz üçgen üçlü
+    üretim ürün üsküp üst üstünde üzeri üzerinde vali van var vardır vazgeçilmez veren verilen
+    verilmiş veyahut yaban yağsız yakalanmış yaklaşık yanı yanına yapılan yapılır yapılmış yapım
+    yaprağı yaprakları yatak yavaş yayık yayla yaz yemek yeni yerel yerli yoğrulan yoğrulmuş yoğun
+    yok yöntem yöre yöresel yörük yumuşacık yumuşak yumuşaklık yuvarlak yüksek zaman zengin
+    zenginleştirilen zenginleştirilmiş zırh zırhta
