@@ -325,6 +325,7 @@ dishes:
     course: dessert
     defining: ice cream 85, cookie dough 55
     occasional: chocolate chips
+    names: { es: corte de helado | helado al corte | sándwich de nata | sándwich helado }
 
   ice cream cake:
     course: dessert
@@ -343,7 +344,7 @@ dishes:
     course: dessert
     defining: ice cream 105, meringue 42, sponge 38
     usual: rum 6
-    names: { fr: omelette norvégienne }
+    names: { fr: omelette norvégienne, sv: glace au four }
 
   sherbet:
     course: dessert

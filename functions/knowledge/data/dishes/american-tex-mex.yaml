@@ -9,7 +9,7 @@ dishes:
     defining: flour tortilla 85
     usual: beef 90, mexican rice 90, pinto bean 70, monterey jack 25, salsa roja 36, sour cream 22
     occasional: guacamole, chipotle mayo
-    names: { ru: буррито, uk: буріто, bg: бурито, el: μπουρίτο, ar: بوريتو, he: בוריטו, hi: बरिटो, th: เบอร์ริโต, zh: 墨西哥卷饼 | 墨西哥卷, ja: ブリトー | ブリート, ko: 부리토 | 브리또 | 부리또 }
+    names: { ru: буррито, uk: буріто, bg: бурито, el: μπουρίτο, ar: بوريتو, he: בוריטו, hi: बरिटो, th: เบอร์ริโต, zh: 墨西哥卷饼 | 墨西哥卷, ja: ブリトー | ブリート, ko: 부리토 | 브리또 | 부리또, es: burro | burro percherón }
 
   bean and cheese burrito:
     course: main

@@ -18,7 +18,7 @@ dishes:
     defining: chicken wing 220
     usual: vegetable oil 9, salt 3, ranch dressing 18
     occasional: wheat flour, egg, milk
-    names: { en: traditional wings | bone-in wings | classic wings | jumbo wings | party wings | wings | crispy wings | spicy wings | bbq wings | naked wings | smoked wings | wing basket | flats and drums | wing dings | dry rub wings, es: alitas fritas, nl: hotwings }
+    names: { en: traditional wings | bone-in wings | classic wings | jumbo wings | party wings | wings | crispy wings | spicy wings | bbq wings | naked wings | smoked wings | wing basket | flats and drums | wing dings | dry rub wings, es: alitas fritas }
 
   boneless wings:
     course: starter
@@ -35,7 +35,7 @@ dishes:
     defining: chicken breast 122, seasoned flour coating 46
     usual: vegetable oil 19, salt 1.8
     occasional: honey mustard
-    names: { en: chicken fingers | chicken strips | tenders | chicken goujons | chicken dippers | crispy tenders | chicken tender | tender strips | tendies | chicken planks | chicken tenderloins | buffalo tenders | chicken breast strips | chicken breast bites | chicken basket | tender basket | chicken tendies, es: tiras de pollo | fingers de pollo | lágrimas de pollo | palitos de pollo | tiras de pollo empanadas | chicharrón de pollo, pt: iscas de frango | tiras de frango, pl: stripsy, cs: kuřecí stripsy | stripsy, ru: стрипсы, bg: пилешки филенца | пилешки хапки | пилешки пръчици | панирани пилешки филенца | хрупкави пилешки филенца | пилешки стрипсове, zh: 鸡柳条, ko: 치킨텐더 | 텐더 | 텐더스틱 | 안심텐더, uk: курячі стріпси | стріпси, el: κοτομπουκιές πανέ, ar: ستربس | تندر دجاج | زنجر | زينجر | استربس | تندر | تشيكن ستربس | وجبة كرسبي | وجبة كريسبي | تندرز | ستريبس | استريبس | مسحب دجاج | دجاج مسحب مقلي | وجبة مسحب, he: שניצלונים, hi: चिकन स्ट्रिप्स | चिकन फिंगर, ja: チキンテンダー | チキンフィンガー, tr: çıtır tavuk | tavuk parmak | tavuk sepeti, nl: kipstrips | kipfingers | kipvingers | kipstengels }
+    names: { en: chicken fingers | chicken strips | tenders | chicken goujons | chicken dippers | crispy tenders | chicken tender | tender strips | tendies | chicken planks | chicken tenderloins | buffalo tenders | chicken breast strips | chicken breast bites | chicken basket | tender basket | chicken tendies, es: tiras de pollo | fingers de pollo | lágrimas de pollo | palitos de pollo | tiras de pollo empanadas | chicharrón de pollo, pt: iscas de frango | tiras de frango | gurjão de frango | gurjões de frango, pl: stripsy, cs: kuřecí stripsy | stripsy, ru: стрипсы, bg: пилешки филенца | пилешки хапки | пилешки пръчици | панирани пилешки филенца | хрупкави пилешки филенца | пилешки стрипсове, zh: 鸡柳条, ko: 치킨텐더 | 텐더 | 텐더스틱 | 안심텐더, uk: курячі стріпси | стріпси, el: κοτομπουκιές πανέ, ar: ستربس | تندر دجاج | زنجر | زينجر | استربس | تندر | تشيكن ستربس | وجبة كرسبي | وجبة كريسبي | تندرز | ستريبس | استريبس | مسحب دجاج | دجاج مسحب مقلي | وجبة مسحب, he: שניצלונים, hi: चिकन स्ट्रिप्स | चिकन फिंगर, ja: チキンテンダー | チキンフィンガー, tr: çıtır tavuk | tavuk parmak | tavuk sepeti, nl: kipstrips | kipfingers | kipvingers | kipstengels }
 
   chicken nuggets:
     course: snack
@@ -45,7 +45,7 @@ dishes:
     defining: chicken 68, breading 36
     usual: vegetable oil 15, salt 1.2
     occasional: soy protein
-    names: { en: nuggets | chicken bites | chicken fries | chicken rings | dino nuggets, es: nuggets de pollo, de: hähnchennuggets | crossies | hähnchen-crossies | chicken crossies | knusperhähnchen | hähnchen-dippers, nl: kipnuggets, pl: nuggetsy, cs: kuřecí nugety | nugetky, ru: наггетсы, uk: нагетси, bg: нъгетс | нагетс | нъгети, el: κοτομπουκιές, ar: ناجتس | ناغتس | نجتس | ناجت | نقتس, he: נאגטס | נגטס, hi: नगेट्स, th: นักเก็ต | นักเกต, id: nugget | naget | nuget, ms: nuget, zh: 炸鸡块 | 上校鸡块 | 鸡乐块, ja: チキンナゲット | ナゲット, ko: 치킨너겟 | 너겟 | 너깃 | 용가리, vi: bánh gà, it: crocchette di pollo | pepite di pollo }
+    names: { en: nuggets | chicken bites | chicken fries | chicken rings | dino nuggets, es: nuggets de pollo, de: hähnchennuggets | crossies | hähnchen-crossies | chicken crossies | knusperhähnchen | hähnchen-dippers, nl: kipnuggets, pl: nuggetsy, cs: kuřecí nugety | nugetky, ru: наггетсы, uk: нагетси, bg: нъгетс | нагетс | нъгети, el: κοτομπουκιές, ar: ناجتس | ناغتس | نجتس | ناجت | نقتس, he: נאגטס | נגטס, hi: नगेट्स, th: นักเก็ต | นักเกต, id: nugget | naget | nuget, ms: nuget, zh: 炸鸡块 | 上校鸡块 | 鸡乐块, ja: チキンナゲット | ナゲット, ko: 치킨너겟 | 너겟 | 너깃 | 용가리, vi: bánh gà, it: crocchette di pollo | pepite di pollo, pt: steak de frango | chickenitos | tekitos }
 
   popcorn chicken:
     course: snack
@@ -53,7 +53,7 @@ dishes:
     pieces: 16
     defining: chicken breast 105, seasoned flour coating 50
     usual: vegetable oil 22
-    names: { en: chicken poppers | chicken popcorn, zh: 鸡米花, ko: 팝콘치킨 | 치킨팝 | 치킨볼, vi: gà viên | gà popcorn | gà lắc, ar: بوب كورن دجاج, hi: चिकन पॉपकॉर्न, th: ไก่ป๊อป | ไก่ป๊อบ, id: ayam popcorn | ayam pokpok | pokpok, ms: ayam popcorn | popcorn ayam }
+    names: { en: chicken poppers | chicken popcorn, zh: 鸡米花, ko: 팝콘치킨 | 치킨팝 | 치킨볼, vi: gà viên | gà popcorn | gà lắc, ar: بوب كورن دجاج, hi: चिकन पॉपकॉर्न, th: ไก่ป๊อป | ไก่ป๊อบ, id: ayam popcorn | ayam pokpok | pokpok, ms: ayam popcorn | popcorn ayam, es: palomitas de pollo }
 
   fried chicken:
     course: main
@@ -62,7 +62,7 @@ dishes:
     defining: chicken 260, seasoned flour coating 70
     usual: vegetable oil 32, salt 3
     occasional: peanut oil
-    names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken | buttermilk chicken | southern style chicken | southern chicken | hot honey chicken | chicken maryland | maryland chicken | kentucky chicken, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung, zh: 炸鸡 }
+    names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken | buttermilk chicken | southern style chicken | southern chicken | hot honey chicken | chicken maryland | maryland chicken | kentucky chicken, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky | broaster | broster | a la broaster, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung, zh: 炸鸡, nl: hot wings | hotwings }
 
   mozzarella sticks:
     course: starter
@@ -70,7 +70,7 @@ dishes:
     pieces: 8
     defining: mozzarella 125, breading 65
     usual: vegetable oil 21, tomato sauce 65
-    names: { en: cheese sticks | fried mozzarella | mozzarella dippers | mozz sticks | mozza sticks | mozzarella bites | mozzarella wedges | mozzarella stix | cheese stix | mozzarella cheese sticks | mozzarella planks | mozzarella triangles | mozzarella logs | mozzarella moons | fried cheese wedges, es: palitos de queso | dedos de queso | palitos de mozzarella | fingers de queso | fingers de mozzarella, pt: palitos de queijo, ru: сырные палочки, ar: أصابع الموزاريلا | موزاريلا ستيكس | أصابع موزاريلا | موتزاريلا ستيكس, th: ชีสสติ๊ก | ชีสบอล | ชีสทอด, zh: 芝士条, ja: モッツァレラスティック | チーズスティック | チーズフライ, ko: 치즈스틱, uk: сирні палички, bg: моцарела пръчици | пръчици моцарела | кашкавалени пръчици, el: στικς μοτσαρέλας, he: אצבעות מוצרלה, hi: चीज़ स्टिक | चीज़ बॉल, vi: phô mai que | phomai que | phô mai viên | phô mai chiên, cs: mozzarellové tyčinky | sýrové tyčinky, sv: ostpinnar }
+    names: { en: cheese sticks | fried mozzarella | mozzarella dippers | mozz sticks | mozza sticks | mozzarella bites | mozzarella wedges | mozzarella stix | cheese stix | mozzarella cheese sticks | mozzarella planks | mozzarella triangles | mozzarella logs | mozzarella moons | fried cheese wedges, es: palitos de queso | dedos de queso | palitos de mozzarella | fingers de queso | fingers de mozzarella, pt: palitos de queijo, ru: сырные палочки, ar: أصابع الموزاريلا | موزاريلا ستيكس | أصابع موزاريلا | موتزاريلا ستيكس, th: ชีสสติ๊ก | ชีสบอล | ชีสทอด, zh: 芝士条, ja: モッツァレラスティック | チーズスティック | チーズフライ, ko: 치즈스틱, uk: сирні палички, bg: моцарела пръчици | пръчици моцарела | кашкавалени пръчици, el: στικς μοτσαρέλας, he: אצבעות מוצרלה, hi: चीज़ स्टिक | चीज़ बॉल, vi: phô mai que | phomai que | phô mai viên | phô mai chiên, cs: mozzarellové tyčinky | sýrové tyčinky, sv: ostpinnar, nl: kaassticks | kaasstick }
 
   onion rings:
     course: side
@@ -495,7 +495,7 @@ dishes:
     pieces: 10
     defining: shrimp 125
     usual: breading 55, vegetable oil 24, cocktail sauce 30, soybean oil 1.7
-    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp | nashville hot shrimp, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos, pt: camarão empanado }
+    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp | nashville hot shrimp, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos, pt: camarão empanado, nl: butterfly garnalen | vlindergarnalen }
 
   coconut shrimp:
     course: starter
@@ -503,7 +503,7 @@ dishes:
     pieces: 6
     defining: shrimp 110, desiccated coconut 25
     usual: breading 45, vegetable oil 24, marmalade 35
-    names: { en: coconut prawns }
+    names: { en: coconut prawns, es: camarones al coco | camarón al coco }
 
   firecracker shrimp:
     course: starter
@@ -519,7 +519,7 @@ dishes:
     defining: squid 210
     usual: seasoned flour coating 70, vegetable oil 37, tomato sauce 55, lemon 18
     occasional: aioli
-    names: { en: calamari rings | crispy calamari | fried squid | pan-fried calamari, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana | aros de calamar, fr: calamars frits, it: calamari fritti | anelli di calamaro | anelli di totano, de: tintenfischringe, pt: lula à dorê | lulas fritas | anéis de lula, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky }
+    names: { en: calamari rings | crispy calamari | fried squid | pan-fried calamari, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana | aros de calamar | anillas de calamar | anillas | anillas de pota | rejos | chicharrón de calamar | chicharrón de pota | calamares rebozados, fr: calamars frits, it: calamari fritti | anelli di calamaro | anelli di totano, de: tintenfischringe, pt: lula à dorê | lulas fritas | anéis de lula, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky }
 
   fried clams:
     course: main
@@ -752,7 +752,7 @@ dishes:
     defining: lettuce 160
     usual: ham 55, deli turkey 55, cheddar 35, egg 50, tomato 50, cucumber 35, ranch dressing 50, soybean oil 2
     occasional: crouton
-    names: { en: chef's salad, el: σαλάτα του σεφ | σαλάτα σεφ, de: chefsalat, zh: 厨师沙拉 | 主厨沙拉 | 厨师沙律 }
+    names: { en: chef's salad, el: σαλάτα του σεφ | σαλάτα σεφ, de: chefsalat, zh: 厨师沙拉 | 主厨沙拉 | 厨师沙律, es: ensalada del chef }
 
   garden salad:
     course: salad
@@ -889,7 +889,7 @@ dishes:
     method: deep-fried
     defining: french fries 320
     usual: cheddar 50, bacon 30, ranch dressing 45, scallion 5, queso dip 60
-    names: { en: dirty fries | loaded chips | bacon cheese fries | loaded tots | totchos | irish nachos | topped chips | smothered fries | loaded waffle fries | loaded curly fries | loaded wedges | messy fries | garbage fries | loaded tater tots | loaded sweet potato tots | loaded french fries | loaded potato wedges | carne asada fries | pulled pork fries | brisket fries | bacon ranch fries | buffalo chicken fries | cheesesteak fries | nacho fries }
+    names: { en: dirty fries | loaded chips | bacon cheese fries | loaded tots | totchos | irish nachos | topped chips | smothered fries | loaded waffle fries | loaded curly fries | loaded wedges | messy fries | garbage fries | loaded tater tots | loaded sweet potato tots | loaded french fries | loaded potato wedges | carne asada fries | pulled pork fries | brisket fries | bacon ranch fries | buffalo chicken fries | cheesesteak fries | nacho fries, es: patatas foster | patatas rancheras | papas foster | papas rancheras, pt: batata frita completa | batata maluca | fritas completa | batata turbinada | batata completa }
 
   chili cheese fries:
     course: starter
@@ -951,7 +951,7 @@ dishes:
     defining: spinach 140, cream 60
     usual: butter 14, wheat flour 6, parmesan 12, salt 0.5
     occasional: soybean oil
-    names: { fr: épinards à la crème, de: rahmspinat, en: spinach supreme }
+    names: { fr: épinards à la crème, de: rahmspinat, en: spinach supreme, pt: esparregado }
 
   green bean casserole:
     course: side

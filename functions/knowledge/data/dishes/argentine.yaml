@@ -10,7 +10,7 @@ dishes:
     defining: empanada dough 85
     usual: ground beef 75, onion 38, egg 14, vegetable oil 6
     occasional: olive, cheese
-    names: { es: empanadilla | pastelillo | empanada de | empanadas de, ru: эмпанада, he: אמפנדס, ja: エンパナーダ, ko: 엠파나다, pt: empanadita }
+    names: { es: empanadilla | pastelillo | empanada de | empanadas de | empanadas, ru: эмпанада, he: אמפנדס, ja: エンパナーダ, ko: 엠파나다, pt: empanadita }
 
   asado argentino:
     course: main
@@ -57,7 +57,7 @@ dishes:
     english: breaded cutlet with ham and cheese
     defining: mozzarella 60, tomato sauce 60
     usual: ham 32
-    names: { es: milanesa a la napolitana }
+    names: { es: milanesa a la napolitana | suprema napolitana | suprema a la napolitana | pollo a la napolitana | mila napo }
 
   choripán:
     course: main
@@ -138,7 +138,7 @@ dishes:
     defining: dulce de leche 28
     usual: cornstarch 14, wheat flour 11, butter 10, sugar 6, egg yolk 5, desiccated coconut 2
     occasional: chocolate, almond
-    names: { es: alfajores, he: אלפחורס }
+    names: { es: alfajores | rogel | torta rogel | chilenitos, he: אלפחורס }
 
   panqueque con dulce de leche:
     like: crepe
@@ -151,3 +151,24 @@ dishes:
     english: fernet and cola
     defining: amaro 60, cola 210
     names: { es: fernet con coca }
+
+  suprema maryland:
+    course: main
+    english: breaded chicken with creamed corn and banana
+    defining: chicken breast 170, breading 55
+    usual: corn 55, bechamel 55, banana 60, french fries 80, vegetable oil 20
+    names: { es: pollo maryland | suprema a la maryland }
+
+  don pedro:
+    course: dessert
+    english: ice cream with whisky and walnuts
+    defining: ice cream 130, whiskey 25
+    usual: walnut 15
+
+  helado almendrado:
+    course: dessert
+    english: ice cream coated in almonds
+    defining: ice cream 100, almond 15
+    usual: chocolate sauce 20
+    occasional: peanut
+    names: { es: almendrado con chocolate | bombón almendrado }

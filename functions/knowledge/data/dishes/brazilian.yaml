@@ -64,7 +64,7 @@ dishes:
     english: rice with dried beef
     defining: rice 270, beef 95
     usual: jerky 22, sofrito 55, kielbasa 28, salt 0.5
-    names: { pt: carreteiro }
+    names: { pt: carreteiro | maria isabel | arroz maria isabel | maria izabel }
 
   galinhada:
     course: main
@@ -86,7 +86,7 @@ dishes:
     english: rice with egg and straw potatoes
     defining: rice 155, egg 32
     usual: bacon 16, potato chips 16, onion 13, butter 7
-    names: { pt: biro biro }
+    names: { pt: biro biro | arroz maluco }
 
   arroz à piamontese:
     course: side
@@ -442,7 +442,7 @@ dishes:
     english: ham and cheese toastie
     defining: bread 58, ham 36, mozzarella 36
     usual: butter 8
-    names: { es: sándwich mixto | bikini, pt: tosta mista }
+    names: { es: sándwich mixto | bikini | mixto con huevo, pt: tosta mista | mistos | merenda mista | merendinha | lanche misto | misto duplo | mistão | misto simples }
 
   bauru:
     course: main
@@ -517,6 +517,7 @@ dishes:
     english: coconut fudge balls
     defining: condensed milk 38, desiccated coconut 10
     usual: butter 3
+    names: { pt: bala baiana }
 
   pudim de leite:
     course: dessert
@@ -540,6 +541,7 @@ dishes:
     defining: ladyfinger 30, pastry cream 75
     usual: condensed milk 22, cream 24, chocolate 11
     occasional: peanut, cashew
+    names: { pt: delícia de abacaxi | delícia de morango | delícia de bolacha }
 
   mousse de maracujá:
     course: dessert
@@ -583,7 +585,7 @@ dishes:
     english: coconut sweet
     defining: coconut 34, sugar 32
     usual: condensed milk 12
-    names: { es: cocada, pt: cocadinha }
+    names: { es: cocada, pt: cocadinha | quebra-queixo }
 
   canjica:
     course: dessert
@@ -601,6 +603,7 @@ dishes:
     english: cinnamon dough fritters
     defining: pancake batter 90
     usual: vegetable oil 15, sugar 13, cinnamon 0.4
+    names: { pt: cueca virada | orelha de gato | filhós | filhoses | malassada | malassadas | coscorões }
 
   caipirinha:
     course: drink
@@ -784,7 +787,7 @@ dishes:
     english: cassava and coconut cake
     defining: cassava 55
     usual: coconut milk 20, sugar 24, egg 16, butter 9
-    names: { pt: bolo de mandioca | bolo de macaxeira }
+    names: { pt: bolo de mandioca | bolo de macaxeira | mané pelado, nl: bojo | boyo }
 
   manjar de coco:
     course: dessert
@@ -934,7 +937,7 @@ dishes:
     english: condensed milk sweet
     usual: condensed milk 24, butter 2, sugar 3
     occasional: peanut, walnut, coconut
-    names: { pt: docinho | docinhos | bicho de pé | surpresa de uva | moranguinho | casadinho }
+    names: { pt: docinho | docinhos | bicho de pé | surpresa de uva | moranguinho }
 
   pé de moça:
     course: dessert
@@ -1146,7 +1149,7 @@ dishes:
     defining: sweet yeast dough 95
     usual: sugar 8
     occasional: desiccated coconut, condensed milk
-    names: { pt: rosca | rosca doce | pão doce | trança }
+    names: { pt: rosca | rosca doce | pão doce | trança | fatia húngara }
 
   kaol:
     course: main
@@ -1164,3 +1167,35 @@ dishes:
     defining: whipped cream 70, graham cracker 20, egg yolk 18
     usual: egg white 16, sugar 26
     names: { pt: natas do céu }
+
+  isca de peixe:
+    course: starter
+    method: deep-fried
+    english: breaded fish strips
+    main: white fish
+    defining: white fish 200
+    usual: breading 55, vegetable oil 28, tartar sauce 35, lime 12
+    names: { pt: isca de peixe | iscas de peixe | isca de tilápia | iscas de tilápia | gurjão | gurjão de peixe | isca de pescada | isca de merluza | isca de pintado | isca de cação | isca de surubim }
+
+  torta capixaba:
+    course: main
+    method: baked
+    english: seafood and palm heart bake
+    defining: egg 80, hearts of palm 80, salt cod 40, shrimp 45
+    usual: crab 35, mussel 30, olive 12, olive oil 16
+
+  frigideira de siri:
+    course: main
+    method: baked
+    english: crab and egg bake
+    main: crab
+    defining: crab 130, egg 90
+    usual: coconut milk 50, tomato 40, onion 25, olive oil 12, wheat flour 6
+    names: { pt: fritada de siri | fritada de aratu }
+
+  pizza baiana:
+    course: main
+    method: baked
+    english: spicy sausage and egg pizza
+    defining: pizza dough 230, pork sausage 80
+    usual: tomato sauce 80, mozzarella 90, egg 45, onion 25, chili 3

@@ -31,7 +31,7 @@ dishes:
     pieces: 4
     defining: white fish 80, breading 36
     usual: vegetable oil 12
-    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza, de: fischstäbchen | fischnuggets | fischdippers, pt: isca de peixe, nl: vissticks | visstaafjes, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson, ru: рыбные палочки, uk: рибні палички, el: ψαροκροκέτες, he: אצבעות דג }
+    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza, de: fischstäbchen | fischnuggets | fischdippers, nl: vissticks | visstaafjes | zeestick, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson | goujonnettes, ru: рыбные палочки, uk: рибні палички, el: ψαροκροκέτες, he: אצבעות דג }
 
   fishcakes:
     course: main
@@ -118,7 +118,7 @@ dishes:
     defining: ground beef 145, mashed potatoes 240
     usual: gravy 85, carrot 35, pea 30, onion 30, cheddar 15
     occasional: worcestershire sauce
-    names: { en: cumberland pie }
+    names: { en: cumberland pie, pt: madalena de }
 
   steak and ale pie:
     course: main

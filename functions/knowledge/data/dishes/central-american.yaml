@@ -81,3 +81,33 @@ dishes:
     defining: conch 125, coconut milk 140
     usual: fish stock 170, cassava 75, plantain 65, sofrito 42, salt 3
     occasional: butter
+
+  tigrillo:
+    course: main
+    english: mashed plantain with egg and cheese
+    defining: plantain 200, egg 80, queso fresco 55
+    usual: butter 14, onion 20
+
+  guatita:
+    course: main
+    method: stewed
+    english: tripe in peanut sauce
+    defining: tripe 150, peanut butter 28
+    usual: potato 110, milk 55, rice 150, onion 25
+    names: { es: guatitas }
+
+  corviche:
+    course: snack
+    method: deep-fried
+    english: plantain and peanut fritter with fish
+    defining: plantain 110, peanut 20, tuna 35
+    usual: vegetable oil 14
+    names: { es: bollo de pescado }
+
+  viche de pescado:
+    course: soup
+    english: fish and peanut soup
+    defining: white fish 100, peanut butter 25
+    usual: fish stock 220, plantain 50, cassava 45
+    occasional: shrimp, milk
+    names: { es: viche | biche de pescado }

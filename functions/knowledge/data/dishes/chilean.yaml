@@ -30,6 +30,7 @@ dishes:
     defining: hot dog bun 75, frankfurter 65, avocado 60
     usual: tomato 50, mayonnaise 34
     occasional: sauerkraut
+    names: { es: completos }
 
   chacarero:
     course: main
@@ -121,3 +122,10 @@ dishes:
     english: peach and wheat drink
     defining: wheat 60, peach 60
     usual: water 210, brown sugar 38
+
+  silpancho:
+    course: main
+    english: breaded beef with rice, potato and egg
+    defining: beef 110, breadcrumbs 30, egg 55
+    usual: rice 150, potato 100, vegetable oil 22, pico de gallo 40
+    names: { es: trancapecho }

@@ -103,7 +103,7 @@ dishes:
     method: stir-fried
     defining: rice vermicelli 260, curry powder 4
     usual: shrimp 45, char siu 45, egg 45, bean sprouts 40, bell pepper 30, onion 25, vegetable oil 25, soy sauce 10, sesame oil 2
-    names: { en: singapore fried noodles | singapore rice noodles | singapore mei fun | singapore vermicelli | singapore street noodles | singapore style noodles, zh: 星洲炒米 | 星洲炒米粉 | 星洲米粉 | 星米 | 星洲米 | 厦门炒米, ms: bihun singapore | bihun singapura | bihun goreng singapore | mihun singapore | mee hoon singapore | mihun goreng singapore, hi: सिंगापुरी नूडल्स }
+    names: { en: singapore fried noodles | singapore rice noodles | singapore mei fun | singapore vermicelli | singapore street noodles | singapore style noodles, zh: 星洲炒米 | 星洲炒米粉 | 星洲米粉 | 星米 | 星洲米 | 厦门炒米, ms: bihun singapore | bihun singapura | bihun goreng singapore | mihun singapore | mee hoon singapore | mihun goreng singapore, hi: सिंगापुरी नूडल्स, nl: mihoen singapore | singapore mihoen }
   braised e-fu noodles:
     course: main
     method: stir-fried

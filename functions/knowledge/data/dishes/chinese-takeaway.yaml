@@ -103,7 +103,7 @@ dishes:
     defining: egg 160
     usual: bean sprouts 60, onion 35, chicken 50, vegetable oil 28, stir-fry sauce 45, wheat flour 6
     occasional: shrimp
-    names: { en: egg foo yung | foo yung | foo young | egg fu yung, nl: foe yong hai, id: fuyunghai | fu yung hai | puyunghai | fuyung hai | puyung hai | fuyunghay | fu yung hay, zh: 芙蓉蛋 | 招牌芙蓉, ja: カニ玉 | 芙蓉蟹 }
+    names: { en: egg foo yung | foo yung | foo young | egg fu yung, nl: foe yong hai | fu yong hai | foeyonghai | fou yong hai | foe jong hai | fuyunghai, id: fuyunghai | fu yung hai | puyunghai | fuyung hai | puyung hai | fuyunghay | fu yung hay, zh: 芙蓉蛋 | 招牌芙蓉, ja: カニ玉 | 芙蓉蟹 }
   happy family:
     course: main
     method: stir-fried
@@ -111,7 +111,7 @@ dishes:
     defining: shrimp 55, chicken 60, beef 55
     usual: char siu 35, scallop 30, broccoli 60, mushroom 40, surimi 20, stir-fry sauce 55, vegetable oil 22
     occasional: lobster, egg white
-    names: { en: triple delight | seven stars around the moon | four seasons stir-fry | triple crown, zh: 全家福 | 炒三鲜 }
+    names: { en: triple delight | seven stars around the moon | four seasons stir-fry | triple crown, zh: 全家福 | 炒三鲜, es: familia feliz }
   shrimp in lobster sauce:
     course: main
     method: stir-fried
@@ -221,7 +221,7 @@ dishes:
     defining: banana 110, wheat flour 28
     usual: vegetable oil 16, golden syrup 24, egg 10
     occasional: sesame, milk
-    names: { en: toffee banana, fr: beignet de banane, de: gebackene banane, sv: friterad banan, zh: 炸香蕉, vi: bánh chuối chiên | bánh khoai | khoai lang kén | khoai kén, cs: smažený banán | banán v těstíčku, nl: baka bana | bakabana, it: banana fritta | frutta fritta, pl: banan w cieście, bg: пържен банан | паниран банан, ru: банан в кляре }
+    names: { en: toffee banana, fr: beignet de banane, de: gebackene banane, sv: friterad banan, zh: 炸香蕉, vi: bánh chuối chiên | bánh khoai | khoai lang kén | khoai kén, cs: smažený banán | banán v těstíčku, it: banana fritta | frutta fritta, pl: banan w cieście, bg: пържен банан | паниран банан, ru: банан в кляре, pt: banana caramelada }
   crispy duck with vegetables:
     course: main
     method: deep-fried

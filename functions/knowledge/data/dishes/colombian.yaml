@@ -121,7 +121,7 @@ dishes:
     english: cane sugar drink
     defining: brown sugar 32
     usual: water 270, lime juice 10
-    names: { es: agua de panela | papelón con limón }
+    names: { es: agua de panela | papelón con limón | agua panela | limonada de panela | limonada con panela | panela con limón }
 
   limonada de coco:
     course: drink

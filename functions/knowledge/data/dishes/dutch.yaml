@@ -21,7 +21,7 @@ dishes:
     defining: breading 22
     usual: beef 20, beef stock 34, butter 7, wheat flour 8, vegetable oil 9
     occasional: mustard, soy protein
-    names: { nl: rundvleeskroket | vleeskroket | kalfskroket | goulashkroket | ragoutstaaf | kwekkeboom | van dobben | kroketten }
+    names: { nl: rundvleeskroket | vleeskroket | kalfskroket | goulashkroket | ragoutstaaf | kwekkeboom | van dobben | kroketten | ragoezi }
 
   satékroket:
     like: kroket
@@ -66,7 +66,7 @@ dishes:
     defining: rice 62, breading 24
     usual: vegetable 14, sweet soy sauce 5, vegetable oil 11
     occasional: pork, celery
-    names: { nl: nasibal }
+    names: { nl: nasibal | nasihap }
 
   berenklauw:
     course: snack
@@ -83,7 +83,7 @@ dishes:
     defining: ground chicken 52, breading 18
     usual: cornflakes 7, vegetable oil 10
     occasional: soy protein
-    names: { nl: kipcorn | kipkorn }
+    names: { nl: kipcorn | kipkorn | lihanboutje }
 
   gehaktbal:
     course: main
@@ -100,7 +100,7 @@ dishes:
     english: mixed fried bar snacks
     usual: bitterballen 90, frikandel 50, kaassoufflé 45, chicken nuggets 45, mayonnaise 20
     occasional: bamischijf
-    names: { nl: borrelhapjes | borrelmix }
+    names: { nl: borrelhapjes | borrelmix | mini snacks | minisnacks | funmix | bittergarnituurtje }
 
   patatje oorlog:
     course: snack
@@ -108,7 +108,7 @@ dishes:
     english: fries with peanut sauce and mayonnaise
     defining: french fries 200, satay sauce 48, mayonnaise 32
     usual: onion 16
-    names: { nl: patat oorlog | friet oorlog | oorlog }
+    names: { nl: patat oorlog | friet oorlog | oorlog | patatje flip | patat flip }
 
   patat speciaal:
     course: snack
@@ -134,7 +134,7 @@ dishes:
     english: mash with greens and smoked sausage
     defining: mashed potatoes 300
     usual: kale 120, kielbasa 110, bacon 18, gravy 45
-    names: { nl: boerenkoolstamppot | andijviestamppot | zuurkoolstamppot }
+    names: { nl: boerenkoolstamppot | andijviestamppot | zuurkoolstamppot | boerenkool met worst | boerenkool met rookworst | zuurkool met worst }
 
   hutspot:
     course: main
@@ -150,7 +150,7 @@ dishes:
     defining: beef chuck 175, onion 125
     usual: beef stock 100, butter 17, wheat flour 10, vinegar 9, salt 1
     occasional: gingerbread
-    names: { nl: draadjesvlees | zuurvlees | zoervleisj }
+    names: { nl: draadjesvlees | zuurvlees | zoervleisj | hazenpeper | wildpeper | hertenpeper }
 
   erwtensoep:
     course: soup
@@ -265,7 +265,7 @@ dishes:
     method: deep-fried
     english: fries with mayonnaise
     defining: french fries 200, mayonnaise 36
-    names: { nl: patat mayo | frietje mayo | patat met mayo | patatje met }
+    names: { nl: patat mayo | frietje mayo | patat met mayo | patatje met, de: pommes rot-weiß | pommes schranke | pommes weiß | pommes mayo }
 
   patatje stoofvlees:
     course: main
@@ -289,7 +289,7 @@ dishes:
     english: battered meat stick
     usual: ground chicken 44, ground pork 16, batter 22, vegetable oil 10
     occasional: soy protein, celery
-    names: { nl: pikanto | sitostick | smulrol | loempidel | shoarmarol | zeestick | goulashstaaf | picanto | ribster | lucifer | boerenbrok }
+    names: { nl: pikanto | sitostick | smulrol | loempidel | shoarmarol | goulashstaaf | picanto | ribster | lucifer | boerenbrok }
 
   vlammetjes:
     course: snack
@@ -313,7 +313,7 @@ dishes:
     english: cheese pastry
     defining: puff pastry 58, gouda 32
     usual: bechamel 14
-    names: { nl: kaasstengel }
+    names: { nl: kaasstengel, es: napolitana mixta | napolitana de jamón y queso | napolitana de york y queso }
 
   twaalfuurtje:
     course: main
@@ -467,7 +467,7 @@ dishes:
     defining: mayonnaise 32, white fish 75
     usual: onion 10, pickle 10
     occasional: egg
-    names: { nl: visslaatje }
+    names: { nl: visslaatje | haringsalade }
 
   makreelsalade:
     course: starter
@@ -540,3 +540,32 @@ dishes:
     defining: surimi 50, mayonnaise 35
     usual: crab 12, celeriac 8
     names: { nl: krabsalade | surimisalade }
+
+  vispannetje:
+    course: main
+    method: baked
+    english: fish and shrimp in cream sauce
+    defining: white fish 120
+    usual: salmon 55, shrimp 35, white wine sauce 110, cheese 20, leek 30
+
+  kipcocktail:
+    course: starter
+    english: chicken in cocktail sauce
+    defining: chicken 70, marie rose sauce 35
+    usual: lettuce 25, mandarin 25
+
+  baka bana:
+    course: snack
+    method: deep-fried
+    english: battered plantain with peanut sauce
+    defining: plantain 120, batter 40
+    usual: peanut sauce 40, vegetable oil 14
+    names: { nl: baka bana | bakabana }
+
+  gebakken mosselen:
+    course: starter
+    method: deep-fried
+    english: battered mussels
+    defining: mussel 140
+    usual: batter 50, vegetable oil 20, remoulade 30
+    names: { nl: mosselen gebakken | gebakken mosselen }

@@ -274,7 +274,7 @@ dishes:
     defining: camembert 180
     usual: baguette 75, honey 14, rosemary 0.5
     occasional: walnut
-    names: { fr: camembert rôti | camembert au four, de: ofenkäse }
+    names: { fr: camembert rôti | camembert au four | boîte chaude | berthoud, de: ofenkäse }
 
   vol-au-vent:
     course: main
@@ -507,7 +507,7 @@ dishes:
     english: pike dumpling in crayfish sauce
     defining: pike 95, egg 45
     usual: wheat flour 26, butter 24, milk 50, lobster sauce 120, salt 1.5
-    names: { fr: quenelle }
+    names: { fr: quenelle, sv: gäddqueneller | gäddquenelle | fiskqueneller }
 
   brandade:
     course: main
@@ -619,7 +619,7 @@ dishes:
     method: baked
     defining: puff pastry 45
     usual: sugar 16
-    names: { es: palmera | orejas de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio }
+    names: { es: palmera | orejas de hojaldre | nicanores | lazos de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio }
 
   crème brûlée:
     course: dessert
@@ -634,7 +634,7 @@ dishes:
     defining: milk 105, egg 42, sugar 36
     usual: vanilla 0.3
     occasional: condensed milk
-    names: { en: flan | caramel custard | creme caramel, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель, tr: krem karamel }
+    names: { en: flan | caramel custard | creme caramel, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель, tr: krem karamel, pt: tigelada }
 
   chocolate mousse:
     course: dessert
@@ -768,7 +768,7 @@ dishes:
     defining: meringue 42, almond 20
     usual: buttercream 38, hazelnut 9
     occasional: wheat flour
-    names: { ru: дакуаз, bg: дакуаз, ja: ダックワーズ, ko: 다쿠아즈 }
+    names: { ru: дакуаз, bg: дакуаз, ja: ダックワーズ, ko: 다쿠아즈, fr: succès | succès praliné | trianon | royal chocolat }
 
   yule log:
     course: dessert
@@ -832,7 +832,7 @@ dishes:
     course: dessert
     defining: brioche 58, rum 20
     usual: syrup 55, whipped cream 32
-    names: { fr: baba au rhum | savarin | baba, it: babà, ru: ромовая баба }
+    names: { fr: baba au rhum | savarin | baba, it: babà, ru: ромовая баба, es: bizcocho borracho | borrachos | borrachito }
 
   mont blanc:
     course: dessert
@@ -860,7 +860,7 @@ dishes:
     course: dessert
     english: coffee ice cream sundae
     defining: ice cream 115, espresso 40, whipped cream 36
-    names: { fr: chocolat liégeois, de: eiskaffee }
+    names: { fr: chocolat liégeois | liégeois, de: eiskaffee }
 
   café gourmand:
     course: dessert
@@ -1027,7 +1027,7 @@ dishes:
     defining: vegetable 140
     usual: mayonnaise 32
     occasional: egg
-    names: { fr: macédoine de légumes | macédoine }
+    names: { fr: macédoine de légumes | macédoine, sv: legymsallad | mimosasallad, it: insalata capricciosa }
 
   planche mixte:
     course: starter
@@ -1152,7 +1152,7 @@ dishes:
     pieces: 3
     defining: almond 12, egg white 9
     usual: sugar 12, butter 6, wheat flour 5
-    names: { fr: tuile aux amandes | tuiles aux amandes }
+    names: { fr: tuile aux amandes | tuiles aux amandes, es: tejas y cigarrillos | tejas de tolosa }
 
   calisson:
     course: dessert

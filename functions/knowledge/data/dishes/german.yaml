@@ -210,7 +210,7 @@ dishes:
     defining: wheat flour 62, egg 45
     usual: water 65, butter 10, salt 1
     occasional: milk
-    names: { en: spaetzle | nokedli | galuska, de: spaetzle | knöpfle | spätzli | nockerl | spatzen | spatzn | spätzlen | dinkelspätzle | spätzlepfanne, cs: špecle }
+    names: { en: spaetzle | nokedli | galuska, de: spaetzle | knöpfle | spätzli | nockerl | spatzen | spatzn | spätzlen | dinkelspätzle | spätzlepfanne | pizokel, cs: špecle }
 
   käsespätzle:
     course: main
@@ -641,7 +641,7 @@ dishes:
     defining: pork tenderloin 160, spätzle 190
     usual: mushroom sauce 130
     occasional: cheese
-    names: { de: filettöpfle | schwabenteller }
+    names: { de: filettöpfle | schwabenteller | filettopf | filettöpfchen | lendentopf }
 
   gyrospfanne:
     course: main
@@ -828,7 +828,7 @@ dishes:
     main: vegetable
     usual: vegetable 120, potato 35, breading 42, vegetable oil 16, salt 1.5
     occasional: cheese, soy protein, sesame
-    names: { de: gemüsemedaillon | gemüsetaler | gemüsestäbchen | gemüsenuggets | knuspertaler | knusperbratling | gemüsekrusti | knusperschnitte | knusperecke }
+    names: { de: gemüsemedaillon | gemüsetaler | gemüsestäbchen | gemüsenuggets | knuspertaler | knusperbratling | gemüsekrusti | knusperschnitte | knusperecke, nl: groenteschijf }
 
   cheese medallions:
     like: vegetable medallions
@@ -1117,7 +1117,7 @@ dishes:
     defining: breading 65
     usual: vegetable 190, vegetable oil 28, salt 1
     occasional: tartar sauce
-    names: { de: gebackenes gemüse | gebackene zucchini | gebackener karfiol | gebackener blumenkohl | gebackene melanzani, cs: obalovaná zelenina }
+    names: { de: gebackenes gemüse | gebackene zucchini | gebackener karfiol | gebackener blumenkohl | gebackene melanzani, cs: obalovaná zelenina, es: verduras empanadas }
 
   kohlrabischnitzel:
     like: breaded vegetables
@@ -1440,3 +1440,9 @@ dishes:
     english: Roast and smoked pork with sausage, sauerkraut and a dumpling
     defining: pork shoulder 100, smoked pork 90, frankfurter 60, sauerkraut 160
     usual: bread dumplings 130, gravy 60
+
+  mantaplatte:
+    course: main
+    english: currywurst with fries and mayonnaise
+    defining: bratwurst 140, curry ketchup 60, french fries 170, mayonnaise 28
+    names: { de: mantateller }

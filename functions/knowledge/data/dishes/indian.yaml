@@ -716,7 +716,7 @@ dishes:
     main: vegetable
     defining: pakora batter 70, vegetable oil 20
     usual: vegetable 85, mint chutney 20, salt 0.8
-    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ }
+    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ, nl: phulauri | phulauries }
   onion bhaji:
     course: starter
     method: deep-fried

@@ -243,7 +243,7 @@ dishes:
     defining: chili 32
     usual: egg 110, shallot 22, tomato 25, vegetable oil 20, sugar 4, salt 2
     occasional: shrimp paste, candlenut
-    names: { id: balado | belado | sambalado | sambal lado | bumbu merah | masak habang, ms: berlada }
+    names: { id: balado | belado | sambalado | sambal lado | bumbu merah | masak habang, ms: berlada, nl: blado | belado }
   rica-rica:
     course: main
     method: stir-fried
@@ -263,7 +263,7 @@ dishes:
     defining: bumbu 32
     usual: carp 150, basil 4, tomato 20
     occasional: egg
-    names: { id: pepes | brengkes | brengkesan | pais | palai }
+    names: { id: pepes | brengkes | brengkesan | pais | palai, nl: pepesan | ikan pepesan }
   pecel lele:
     course: main
     method: deep-fried
@@ -366,7 +366,7 @@ dishes:
     english: vegetables with spiced coconut
     defining: coconut 32
     usual: spinach 45, bean sprouts 40, long bean 40, chili 4, palm sugar 4, shrimp paste 1, salt 0.9
-    names: { id: urap | urab | lawar | trancam | gudangan }
+    names: { id: urap | urab | lawar | trancam | gudangan, nl: oerap | oerap oerap }
   cap cai:
     course: main
     method: stir-fried
@@ -431,7 +431,7 @@ dishes:
     defining: potato 105
     usual: egg 20, fried onion 5, vegetable oil 11, celery 2, salt 1
     occasional: ground beef, wheat flour
-    names: { id: perkedel | bergedel | begedel | pergedel, ms: begedil }
+    names: { id: perkedel | bergedel | begedel | pergedel, ms: begedil, nl: berkedel | perkedel }
   nasi campur:
     course: main
     generic: true
@@ -440,7 +440,7 @@ dishes:
     defining: rice 230
     usual: chicken 85, tempe orek 40, egg 35, vegetable 60, sambal 18, bumbu 14, vegetable oil 10, peanut 6, salt 1.8
     occasional: prawn crackers, dried anchovy
-    names: { nl: nasi rames, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg | nasi megono | nasi bogana, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
+    names: { nl: nasi rames | nasi tjampoer, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg | nasi megono | nasi bogana, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
   nasi padang:
     course: main
     english: rice with Padang curries
@@ -946,7 +946,7 @@ dishes:
     defining: rice flour 22, vegetable oil 12
     usual: peanut 15, coconut milk 10, candlenut 1
     occasional: egg, dried anchovy, dried shrimp
-    names: { id: rempeyek | peyek, ms: rempeyek }
+    names: { id: rempeyek | peyek, ms: rempeyek, nl: rempejek }
   kerak telor:
     course: snack
     method: pan-fried

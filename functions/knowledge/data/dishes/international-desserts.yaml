@@ -14,7 +14,7 @@ dishes:
     defining: sponge 120
     usual: buttercream 50
     occasional: almond, walnut, hazelnut
-    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта, el: κέικ | τούρτα, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕 | 豆乳盒子, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
+    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo | toalha felpuda, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта, el: κέικ | τούρτα, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕 | 豆乳盒子, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
 
   tart:
     course: dessert
@@ -23,7 +23,7 @@ dishes:
     defining: sweet pastry 60
     usual: pastry cream 50, sugar 10
     occasional: almond, hazelnut
-    names: { en: tartlet, es: tartaleta, fr: tarte | tartelette, it: crostatina, de: törtchen | tarte, pt: torta | tarte, nl: vlaai | taartje, sv: tartelett | tarte, pl: tarta, cs: tartaletka | košíček, ru: тарт | тарталетка | корзиночка, uk: тарт | кошик з кремом, bg: тарта, el: τάρτα, tr: tart | tartolet, ar: تارت, he: טארט | קראק פאי, hi: टार्ट, th: ทาร์ต, vi: bánh tart, id: kue tar, ms: tat, zh: 挞, ja: タルト, ko: 타르트 }
+    names: { en: tartlet, es: tartaleta, fr: tarte | tartelette, it: crostatina, de: törtchen | tarte, pt: torta | tarte | tortelete | torteletes, nl: vlaai | taartje, sv: tartelett | tarte, pl: tarta, cs: tartaletka | košíček, ru: тарт | тарталетка | корзиночка, uk: тарт | кошик з кремом, bg: тарта, el: τάρτα, tr: tart | tartolet, ar: تارت, he: טארט | קראק פאי, hi: टार्ट, th: ทาร์ต, vi: bánh tart, id: kue tar, ms: tat, zh: 挞, ja: タルト, ko: 타르트 }
 
   cookie:
     course: dessert
@@ -32,7 +32,7 @@ dishes:
     generic: true
     defining: cookie dough 58
     occasional: chocolate chips, walnut, peanut, almond
-    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta, fr: biscuit | sablé | cookie, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
+    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta | pastas de té | pastas caseras | pastas artesanas | pastitas | masitas | perrunillas, fr: biscuit | sablé | cookie, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso | casadinho | goiabinha | casadinhos | petit four, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
 
   pudding:
     course: dessert
@@ -55,7 +55,7 @@ dishes:
     defining: wheat flour 40
     usual: sugar 30, egg 16, vegetable oil 18, milk 22, pan spray 0.3
     occasional: soy, walnut, almond
-    names: { es: magdalena | mantecada, pt: queque, pl: muffinka | babeczka, ru: маффин | кекс, uk: мафін, bg: мъфин, el: μάφιν, ar: مافن, he: מאפין, hi: मफिन, th: มัฟฟิน, zh: 玛芬 | 麦芬, ja: マフィン, ko: 머핀 }
+    names: { es: magdalena | mantecada, pt: queque | bolo de arroz, pl: muffinka | babeczka, ru: маффин | кекс, uk: мафін, bg: мъфин, el: μάφιν, ar: مافن, he: מאפין, hi: मफिन, th: มัฟฟิน, zh: 玛芬 | 麦芬, ja: マフィン, ko: 머핀 }
 
   doughnut:
     course: dessert
@@ -65,7 +65,7 @@ dishes:
     defining: doughnut dough 55
     usual: icing 14
     occasional: peanut, almond
-    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla, fr: donut, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس | سفنج | بمبلوني, he: דונאט, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat | ponçik }
+    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla | roscos fritos | rosco | roscos, fr: donut, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس | سفنج | بمبلوني, he: דונאט, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat | ponçik }
 
   cheesecake:
     course: dessert
@@ -81,7 +81,7 @@ dishes:
     defining: chocolate sponge 130
     usual: ganache 58
     occasional: hazelnut, almond, walnut
-    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat | pavé au chocolat | royal chocolat | royal au chocolat | trianon, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort }
+    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat | pavé au chocolat | royal au chocolat, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen | trüffeltorte | trüffelkuchen | trüffelschnitte, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort }
 
   lava cake:
     course: dessert
@@ -89,7 +89,7 @@ dishes:
     defining: dark chocolate 42, egg 40
     usual: butter 28, sugar 30, wheat flour 20, ice cream 65
     occasional: almond, hazelnut
-    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant | mi-cuit au caramel, it: tortino al cioccolato | cuore caldo, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา, pl: fondant czekoladowy | fondant, uk: фондан }
+    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant | mi-cuit au caramel | mi-cuit chocolat | le moelleux, it: tortino al cioccolato | cuore caldo, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา, pl: fondant czekoladowy | fondant, uk: фондан }
 
   brownie:
     course: dessert
@@ -105,14 +105,14 @@ dishes:
     defining: ice cream 140
     usual: chocolate sauce 28, whipped cream 15
     occasional: peanut, almond, wafer
-    names: { en: ice cream sundae | hot fudge sundae | parfait sundae | ice cream parfait | coupe glacée, es: copa de helado | copa de la casa | copa helada, fr: coupe glacée | dame blanche | melba, it: coppa gelato | coppa di gelato | coppa alla fragola | coppa all'amarena | coppa al cioccolato | coppa al caffè, de: eisbecher | erdbeerbecher | schokobecher | nussbecher | früchtebecher | amarenabecher | krokantbecher | eierlikörbecher | himbeerbecher | kirschbecher | walnussbecher, pt: taça de sorvete, nl: ijscoupe, pl: puchar lodowy | deser lodowy, cs: zmrzlinový pohár | pohár, bg: мелба, ar: صنداي, th: ซันเด, zh: 圣代 | 新地, ja: サンデー | パフェ, ko: 선데 | 파르페, tr: kup, hi: संडे, sv: glasscoupe | coupe }
+    names: { en: ice cream sundae | hot fudge sundae | parfait sundae | ice cream parfait | coupe glacée, es: copa de helado | copa de la casa | copa helada, fr: coupe glacée | dame blanche | melba, it: coppa gelato | coppa di gelato | coppa alla fragola | coppa all'amarena | coppa al cioccolato | coppa al caffè, de: eisbecher | erdbeerbecher | schokobecher | nussbecher | früchtebecher | amarenabecher | krokantbecher | eierlikörbecher | himbeerbecher | kirschbecher | walnussbecher | coupe dänemark, pt: taça de sorvete, nl: ijscoupe, pl: puchar lodowy | deser lodowy, cs: zmrzlinový pohár | pohár, bg: мелба, ar: صنداي, th: ซันเด, zh: 圣代 | 新地, ja: サンデー | パフェ, ko: 선데 | 파르페, tr: kup, hi: संडे, sv: glasscoupe | coupe }
 
   soft serve:
     course: dessert
     defining: milk 100
     usual: sugar 18, cream 10, milk powder 5, wafer 5
     occasional: soy lecithin
-    names: { en: ice cream cone | vanilla cone | soft ice cream, de: softeis, pt: casquinha, nl: softijs, sv: mjukglass, zh: 甜筒 | 霜淇淋 | 圆筒 | 暴风雪, ja: ソフトクリーム, ko: 소프트아이스크림, th: ซอฟท์ครีม | ซอฟครีม | ซอฟท์เสิร์ฟ }
+    names: { en: ice cream cone | vanilla cone | soft ice cream, de: softeis, pt: casquinha, nl: softijs, sv: mjukglass, zh: 甜筒 | 霜淇淋 | 圆筒 | 暴风雪, ja: ソフトクリーム, ko: 소프트아이스크림, th: ซอฟท์ครีม | ซอฟครีม | ซอฟท์เสิร์ฟ, es: cornete | cornetes | tulipa de helado }
 
   sorbet:
     course: dessert
@@ -133,7 +133,7 @@ dishes:
     course: dessert
     usual: juice 60, sugar 10, water 15
     occasional: milk
-    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin, nl: waterijsje, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo, fr: eskimo | esquimau }
+    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo, fr: eskimo | esquimau }
 
   fruit salad:
     course: dessert
@@ -166,7 +166,7 @@ dishes:
     defining: dark chocolate 32
     usual: cream 16, butter 4, cocoa 2
     occasional: hazelnut, almond
-    names: { en: bonbons | petits fours, es: trufas de chocolate | bombones, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, nl: friandises, tr: truff }
+    names: { en: bonbons | petits fours, es: trufas de chocolate | bombones | trufas con nata | trufas heladas, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, tr: truff }
 
   yogurt parfait:
     course: dessert
@@ -306,4 +306,4 @@ dishes:
     defining: puff pastry 38, whipped cream 38
     usual: sugar 6
     occasional: meringue
-    names: { de: schaumrolle, pl: rurka z kremem, ru: трубочка с кремом | трубочка | трубочки, uk: трубочка | трубочки, it: cannoncini | cannoncino, bg: фунийки с крем | фунийка с крем }
+    names: { de: schaumrolle, pl: rurka z kremem, ru: трубочка с кремом | трубочка | трубочки, uk: трубочка | трубочки, it: cannoncini | cannoncino, bg: фунийки с крем | фунийка с крем, es: xuixo | chucho de crema }

@@ -20,7 +20,7 @@ dishes:
     defining: milk 290
     usual: syrup 35, whipped cream 20, cream 85, sugar 45
     occasional: malted milk, egg yolk, soy lecithin
-    names: { en: shake | milk shake | thickshake | shakes | freakshake, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 }
+    names: { en: shake | milk shake | thickshake | shakes | freakshake, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 }
 
   protein shake:
     course: drink
@@ -33,14 +33,14 @@ dishes:
     main: milk
     defining: milk 290
     usual: espresso 45
-    names: { en: caffe latte | cafe latte | iced latte | coffee with milk | white coffee | cafe au lait | caffe misto | spanish latte, es: café con leche, fr: café au lait | café crème, it: caffellatte | latte macchiato, de: milchkaffee | latte macchiato, pt: café com leite | galão | meia de leite, nl: koffie verkeerd, sv: kaffe latte, pl: kawa z mlekiem, cs: káva s mlékem, ru: латте, uk: лате, bg: лате, el: λάτε, tr: sütlü kahve, ar: لاتيه | سبانش لاتيه, he: לאטה | קפה הפוך | הפוך, hi: लाटे, th: ลาเต้, zh: 拿铁 | 欧蕾 | 啡走, ja: カフェラテ | ラテ | カフェオレ | オレ | オーレ, ko: 라떼 | 카페라떼 | 라테 | 돌체라떼 }
+    names: { en: caffe latte | cafe latte | iced latte | coffee with milk | white coffee | cafe au lait | caffe misto | spanish latte, es: café con leche | manchado | manchada | leche manchada | barraquito | café lágrima, fr: café au lait | café crème, it: caffellatte | latte macchiato, de: milchkaffee | latte macchiato, pt: café com leite | galão | meia de leite, nl: koffie verkeerd, sv: kaffe latte, pl: kawa z mlekiem, cs: káva s mlékem, ru: латте, uk: лате, bg: лате, el: λάτε, tr: sütlü kahve, ar: لاتيه | سبانش لاتيه, he: לאטה | קפה הפוך | הפוך, hi: लाटे, th: ลาเต้, zh: 拿铁 | 欧蕾 | 啡走, ja: カフェラテ | ラテ | カフェオレ | オレ | オーレ, ko: 라떼 | 카페라떼 | 라테 | 돌체라떼 }
 
   cappuccino:
     course: drink
     main: milk
     defining: milk 180, espresso 40
     occasional: cocoa
-    names: { es: capuchino, de: wiener melange, pt: capuccino, ru: капучино, uk: капучино, bg: капучино, el: καπουτσίνο, tr: kapuçino, ar: كابتشينو, he: קפוצ'ינו, hi: कैपुचीनो, th: คาปูชิโน่ | คาปู, id: kapucino | capucino | cappucino | capuccino | capcin, zh: 卡布奇诺 | 卡布基诺 | 卡布其诺 | 卡布奇洛, ja: カプチーノ, ko: 카푸치노 }
+    names: { es: capuchino, de: wiener melange | melange, pt: capuccino, ru: капучино, uk: капучино, bg: капучино, el: καπουτσίνο, tr: kapuçino, ar: كابتشينو, he: קפוצ'ינו, hi: कैपुचीनो, th: คาปูชิโน่ | คาปู, id: kapucino | capucino | cappucino | capuccino | capcin, zh: 卡布奇诺 | 卡布基诺 | 卡布其诺 | 卡布奇洛, ja: カプチーノ, ko: 카푸치노 }
 
   flat white:
     course: drink
@@ -86,7 +86,7 @@ dishes:
     main: milk
     usual: milk 170, ice 150, coffee 60, syrup 55, whipped cream 30
     occasional: soy lecithin
-    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب | فرابوتشينو, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino, it: crema di caffè | crema caffè | crema al caffè, el: φραπές, uk: фрапе }
+    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب | فرابوتشينو, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino | frapê, it: crema di caffè | crema caffè | crema al caffè, el: φραπές, uk: фрапе }
 
   viennese coffee:
     course: drink
@@ -150,7 +150,7 @@ dishes:
     course: drink
     usual: juice 200, water 120, sugar 20
     occasional: rum
-    names: { en: punch, es: ponche, de: punsch, ru: пунш, th: พั้นช์ | พันช์, zh: 菠萝冰 | 杂果宾治 | 什果宾治 }
+    names: { en: punch, es: ponche | naranjada | piñada, de: punsch, ru: пунш, th: พั้นช์ | พันช์, zh: 菠萝冰 | 杂果宾治 | 什果宾治 }
 
   cocktail:
     course: drink
@@ -221,7 +221,7 @@ dishes:
   wine spritzer:
     course: drink
     defining: white wine 130, sparkling water 120
-    names: { en: spritzer, de: weinschorle | gespritzter | weißweinschorle, cs: vinný střik }
+    names: { en: spritzer, de: weinschorle | gespritzter | weißweinschorle, cs: vinný střik, es: rebujito }
 
   gin and tonic:
     course: drink
@@ -374,7 +374,7 @@ dishes:
   shandy:
     course: drink
     defining: beer 250, lemon-lime soda 220
-    names: { en: radler | lager top | snakebite | black velvet cocktail | black and tan | boilermaker, es: clara con limón, fr: panaché, de: radler | alsterwasser, ja: シャンディガフ }
+    names: { en: radler | lager top | snakebite | black velvet cocktail | black and tan | boilermaker, es: clara con limón | clara de limón | clara de cerveza, fr: panaché, de: radler | alsterwasser | russ | russn, ja: シャンディガフ }
 
   eggnog:
     course: drink

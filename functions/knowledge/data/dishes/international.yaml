@@ -46,7 +46,7 @@ dishes:
     defining: bread 100
     usual: lettuce 15, tomato 30, butter 4, mayonnaise 15, dough improver 0.5, salt 0.8
     occasional: cheese, mustard
-    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo, fr: sandwich, it: panino | tramezzino | panuozzo | sfilatino, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช | แซนวิส | แซนด์วิส, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
+    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo | bocatín | bocatines | flautín | entrepán | entrepanes | entrepà | sanwich | sánduche | sandwiche | lonche | ave palta | ave mayo | ave pimentón | churrasco italiano | churrasco palta | lomito italiano | mechada italiana | minutejo, fr: sandwich, it: panino | tramezzino | panuozzo | sfilatino, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango | buraco quente | podrão, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช | แซนวิส | แซนด์วิส, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
 
   toasted sandwich:
     course: main
@@ -55,7 +55,7 @@ dishes:
     defining: bread 105
     usual: cheese 45, butter 10, dough improver 0.5
     occasional: mayonnaise, mustard
-    names: { en: toastie | panini | jaffle | pressed sandwich | panino | tostie | toasty sandwich | griller | paninis, es: sándwich tostado, fr: panini, pt: tosta | tostex | prensado de, nl: tosti, pl: tosty, cs: zapečený toast | toasty, ru: панини | горячий бутерброд, uk: паніні, bg: панини, el: τοστ, tr: tost | tostu, ar: بانيني, he: טוסט, hi: ग्रिल्ड सैंडविच, th: พานินี, vi: bánh mì kẹp nướng, id: sandwich panggang, ms: sandwic bakar, zh: 帕尼尼, ja: ホットサンド | パニーニ, ko: 파니니, sv: varm macka | varm smörgås | grillad macka }
+    names: { en: toastie | panini | jaffle | pressed sandwich | panino | tostie | toasty sandwich | griller | paninis, es: sándwich tostado | tostado de | tostado mixto | carlitos | barros jarpa | aliado, fr: panini, pt: tosta | tostex | prensado de, nl: tosti, pl: tosty, cs: zapečený toast | toasty, ru: панини | горячий бутерброд, uk: паніні, bg: панини, el: τοστ, tr: tost | tostu, ar: بانيني, he: טוסט, hi: ग्रिल्ड सैंडविच, th: พานินี, vi: bánh mì kẹp nướng, id: sandwich panggang, ms: sandwic bakar, zh: 帕尼尼, ja: ホットサンド | パニーニ, ko: 파니니, sv: varm macka | varm smörgås | grillad macka }
 
   open sandwich:
     course: snack
@@ -63,7 +63,7 @@ dishes:
     defining: bread 60
     usual: butter 6, tomato 20, lettuce 8
     occasional: mayonnaise, cheese
-    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita | zapatilla | tostada con | tostadas con, fr: tartine, it: crostone, de: belegtes brot | butterbrot, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치 }
+    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita | zapatilla | tostada con | tostadas con | tostada | tostadas | tostá | tostás | llesca | llesques | tostón de pan | media de jamón | media con | entera con | media de tomate | media de aceite, fr: tartine, it: crostone, de: belegtes brot | butterbrot, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치, pt: tiborna }
 
   wrap:
     course: main
@@ -82,7 +82,7 @@ dishes:
     defining: burger bun 80
     usual: ground beef 120, lettuce 15, tomato 25, onion 12, pickle 12, butter 3, mayonnaise 10, ketchup 8
     occasional: cheese, mustard
-    names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | quarter pounder burger | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer, fr: burger | hamburger, it: hamburger, de: burger | hamburger, pt: hambúrguer | burguer | framburguer, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر, he: המבורגר | בורגר, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์ | เบอเกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
+    names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | quarter pounder burger | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer, fr: burger | hamburger, it: hamburger, de: burger | hamburger, pt: hambúrguer | burguer | framburguer, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare | skrovmål | parisersmörgås, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر, he: המבורגר | בורגר, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์ | เบอเกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
 
   pizza:
     course: main
@@ -91,7 +91,7 @@ dishes:
     defining: pizza dough 230
     usual: mozzarella 110, tomato sauce 90, olive oil 6
     occasional: parmesan
-    names: { en: pizzetta | flatbread pizza | apizza | za | thin crust | hand tossed crust | hand tossed pizza | thin crust pizza | thick crust | original crust, es: pizza, fr: pizza, it: pizza | pizze | pinsa, de: pizza | pizzen, pt: pizza | brotinho | pizza broto, nl: pizza, sv: pizza, pl: pizza | pizzerinka, cs: pizza, ru: пицца, uk: піца, bg: пица, el: πίτσα, tr: pizza, ar: بيتزا, he: פיצה, hi: पिज़्ज़ा | पिज्जा | पिजा, th: พิซซ่า | พิชซ่า, vi: bánh pizza, id: piza, ms: piza, zh: 披萨 | 比萨 | 批萨 | 匹萨 | 比萨饼, ja: ピザ | ピッツァ, ko: 피자 }
+    names: { en: pizzetta | flatbread pizza | apizza | za | thin crust | hand tossed crust | hand tossed pizza | thin crust pizza | thick crust | original crust, es: pizza | pizzeta | pizzetas, fr: pizza, it: pizza | pizze | pinsa, de: pizza | pizzen, pt: pizza | brotinho | pizza broto, nl: pizza, sv: pizza, pl: pizza | pizzerinka, cs: pizza, ru: пицца, uk: піца, bg: пица, el: πίτσα, tr: pizza, ar: بيتزا, he: פיצה, hi: पिज़्ज़ा | पिज्जा | पिजा, th: พิซซ่า | พิชซ่า, vi: bánh pizza, id: piza, ms: piza, zh: 披萨 | 比萨 | 批萨 | 匹萨 | 比萨饼, ja: ピザ | ピッツァ, ko: 피자 }
 
   bowl:
     course: main
@@ -125,7 +125,7 @@ dishes:
     generic: true
     usual: sirloin 230, butter 12, vegetable oil 8, black pepper 1
     occasional: soybean oil
-    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: bistik | steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
+    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: bistik | steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
 
   omelette:
     course: main
@@ -197,7 +197,7 @@ dishes:
     generic: true
     usual: pork loin 160, breading 45, vegetable oil 22, salt 0.5
     occasional: butter
-    names: { en: escalope, es: escalope, fr: escalope, it: cotoletta | scaloppa, de: schnitzelchen, pt: escalope | panado, nl: kotelet, sv: kotlett, pl: kotlet | kotleciki | kotlecik, cs: plátek masa, ru: отбивная, uk: відбивна, bg: котлет, el: κοτολέτα, tr: kotlet, ar: إسكالوب, he: קציצה מצופה, hi: कटलेट, th: คัตเล็ต, vi: thịt tẩm bột, id: kotelet, ms: kutlet, zh: 吉列, ja: カツレツ, ko: 커틀릿 }
+    names: { en: escalope, es: escalope, fr: escalope, it: cotoletta | scaloppa, de: schnitzelchen, pt: escalope | panado, nl: kotelet, sv: kotlett | biffar, pl: kotlet | kotleciki | kotlecik, cs: plátek masa, ru: отбивная, uk: відбивна, bg: котлет, el: κοτολέτα, tr: kotlet, ar: إسكالوب, he: קציצה מצופה, hi: कटलेट, th: คัตเล็ต, vi: thịt tẩm bột, id: kotelet, ms: kutlet, zh: 吉列, ja: カツレツ, ko: 커틀릿 }
 
   meatballs:
     course: main
@@ -228,7 +228,7 @@ dishes:
     defining: batter 70
     usual: vegetable 90, vegetable oil 20
     occasional: cheese
-    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos, fr: beignet salé, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα, ar: فطائر مقلية, he: לביבה | לביבות, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
+    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos, fr: beignet salé, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα, ar: فطائر مقلية, he: לביבה | לביבות, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
 
   dumpling:
     course: starter
@@ -248,7 +248,7 @@ dishes:
     generic: true
     usual: oats 40, milk 150, water 70, sugar 7
     occasional: butter, almond, walnut
-    names: { en: oatmeal | steel cut oatmeal | hot cereal | gruel | oat pot | proats | baked oats | baked oatmeal, es: gachas, fr: porridge | bouillie, it: porridge, de: haferbrei | brei, pt: mingau | papa de aveia, nl: pap | havermoutpap, sv: gröt, pl: owsianka, cs: kaše, ru: каша | овсянка, uk: каша | вівсянка | тетеря, bg: каша, el: χυλός, tr: yulaf lapası, ar: عصيدة, he: דייסה, th: โจ๊กข้าวโอ๊ต, vi: cháo yến mạch, id: bubur gandum, ms: bubur oat, zh: 燕麦粥, ja: オートミール, ko: 오트밀, hi: पोरीज }
+    names: { en: oatmeal | steel cut oatmeal | hot cereal | gruel | oat pot | proats | baked oats | baked oatmeal, es: gachas | poleá | poleás, fr: porridge | bouillie, it: porridge, de: haferbrei | brei, pt: mingau | papa de aveia, nl: pap | havermoutpap, sv: gröt, pl: owsianka, cs: kaše, ru: каша | овсянка, uk: каша | вівсянка | тетеря, bg: каша, el: χυλός, tr: yulaf lapası, ar: عصيدة, he: דייסה, th: โจ๊กข้าวโอ๊ต, vi: cháo yến mạch, id: bubur gandum, ms: bubur oat, zh: 燕麦粥, ja: オートミール, ko: 오트밀, hi: पोरीज }
 
   pasta dish:
     course: main
@@ -273,7 +273,7 @@ dishes:
     method: grilled
     usual: sirloin 110, chicken thigh 100, pork chop 90, sausage 80, vegetable oil 12, tomato 50
     occasional: lamb chop, butter
-    names: { en: grill platter | meat platter, es: parrillada | parrillada de carne, fr: grillade | grillades, it: grigliata mista | grigliata, de: grillplatte, pt: grelhada mista, pl: półmisek mięs, cs: mix gril, ru: мясное ассорти гриль, bg: мешана скара, el: ποικιλία κρεατικών, ja: ミックスグリル, he: מיקס גריל, zh: 杂扒 | 铁扒什锦, tr: karışık ızgara }
+    names: { en: grill platter | meat platter, es: parrillada | parrillada de carne, fr: grillade | grillades, it: grigliata mista | grigliata, de: grillplatte, pt: grelhada mista | entrevero | chapa mista | chapão misto, pl: półmisek mięs, cs: mix gril, ru: мясное ассорти гриль, bg: мешана скара, el: ποικιλία κρεατικών, ja: ミックスグリル, he: מיקס גריל, zh: 杂扒 | 铁扒什锦, tr: karışık ızgara }
 
   tartare:
     course: starter
@@ -339,7 +339,7 @@ dishes:
     defining: egg 44
     usual: vegetable oil 4
     occasional: butter, soybean oil
-    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla, fr: œuf au plat, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья, uk: яєчня, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
+    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla | a lo pobre | montado con huevo, fr: œuf au plat, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья, uk: яєчня, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
 
   french fries:
     course: side
@@ -363,7 +363,7 @@ dishes:
     defining: potato 150
     usual: milk 28, butter 8, soybean oil 2
     occasional: cream, margarine
-    names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln | stampes, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory, ru: картофельное пюре, uk: картопляне пюре, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토 | 매쉬드포테이토 | 매쉬포테이토 | 으깬감자, hi: मैश्ड पोटैटो }
+    names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln | stampes, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos | potatisstomp | potatisstamp, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory, ru: картофельное пюре, uk: картопляне пюре, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토 | 매쉬드포테이토 | 매쉬포테이토 | 으깬감자, hi: मैश्ड पोटैटो }
 
   roast potatoes:
     course: side
@@ -386,7 +386,7 @@ dishes:
     defining: potato 150
     usual: mayonnaise 35, egg 18, onion 10, pickle 10, celery 8, mustard 4
     occasional: sour cream
-    names: { es: ensalada de patata | ensalada de papa, fr: salade de pommes de terre, it: insalata di patate, pt: salada de batata | salada de maionese, nl: aardappelsalade, sv: potatissallad, pl: sałatka ziemniaczana, cs: bramborový salát, ru: картофельный салат, zh: 土豆沙拉, ja: ポテトサラダ | ポテサラ, ko: 감자샐러드, tr: patates salatası, ar: سلطة بطاطا | سلطة بطاطس, he: סלט תפוחי אדמה, th: สลัดมันฝรั่ง, uk: картопляний салат, el: πατατοσαλάτα }
+    names: { es: ensalada de patata | ensalada de papa | ensalada alemana | ensaladilla alemana, fr: salade de pommes de terre, it: insalata di patate, pt: salada de batata | salada de maionese, nl: aardappelsalade, sv: potatissallad, pl: sałatka ziemniaczana, cs: bramborový salát, ru: картофельный салат, zh: 土豆沙拉, ja: ポテトサラダ | ポテサラ, ko: 감자샐러드, tr: patates salatası, ar: سلطة بطاطا | سلطة بطاطس, he: סלט תפוחי אדמה, th: สลัดมันฝรั่ง, uk: картопляний салат, el: πατατοσαλάτα }
 
   coleslaw:
     course: side
@@ -394,7 +394,7 @@ dishes:
     defining: cabbage 85
     usual: mayonnaise 19, carrot 15, vinegar 4, sugar 5, salt 0.5
     occasional: buttermilk
-    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col, fr: salade de chou, nl: koolsla, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو, he: קולסלו | קולסלאו | קולסלואו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉, ms: coselaw | koleslo | colslaw | coleslow }
+    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col | ensalada americana, fr: salade de chou, nl: koolsla | koolsalade, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو, he: קולסלו | קולסלאו | קולסלואו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉, ms: coselaw | koleslo | colslaw | coleslow }
 
   side salad:
     course: side
@@ -440,20 +440,20 @@ dishes:
     defining: cheese 70
     usual: brie 35, blue cheese 25, cracker 35, grape 40, walnut 12
     occasional: honey, almond
-    names: { en: cheese plate | cheese platter | cheeseboard | cheese selection, es: tabla de quesos, fr: plateau de fromages | assiette de fromages, it: tagliere di formaggi | formaggi misti, de: käseplatte | käseteller, pt: tábua de queijos, nl: kaasplank | kaasplankje, sv: ostbricka, pl: deska serów, cs: sýrové prkénko | variace sýrů, ru: сырная тарелка | сырное ассорти, uk: сирна тарілка, bg: плато сирена, el: ποικιλία τυριών, tr: peynir tabağı, zh: 芝士拼盘, ja: チーズ盛り合わせ, ko: 치즈플래터, ar: طبق أجبان, he: פלטת גבינות }
+    names: { en: cheese plate | cheese platter | cheeseboard | cheese selection, es: tabla de quesos, fr: plateau de fromages | assiette de fromages | assiette du berger | assiette du fromager, it: tagliere di formaggi | formaggi misti, de: käseplatte | käseteller, pt: tábua de queijos, nl: kaasplank | kaasplankje, sv: ostbricka, pl: deska serów, cs: sýrové prkénko | variace sýrů, ru: сырная тарелка | сырное ассорти, uk: сирна тарілка, bg: плато сирена, el: ποικιλία τυριών, tr: peynir tabağı, zh: 芝士拼盘, ja: チーズ盛り合わせ, ko: 치즈플래터, ar: طبق أجبان, he: פלטת גבינות }
 
   charcuterie board:
     course: starter
     usual: prosciutto 60, salami 65, coppa 40, bread 80, pickle 27, olive 27
     occasional: cheese, mortadella, mustard, walnut
-    names: { en: charcuterie plate | meat board | butcher's board | grazing board | grazing platter | salumi board, es: tabla de embutidos | tabla de ibéricos | picada, fr: planche de charcuterie | assiette de charcuterie | planche, it: tagliere di salumi | tagliere | affettati misti, de: wurstplatte | aufschnittplatte, pt: tábua de enchidos, sv: charkbricka, pl: deska wędlin, ru: мясная тарелка | мясная нарезка, bg: плато колбаси | сухи мезета, ja: シャルキュトリー, cs: uzeninové prkénko | řeznické prkénko }
+    names: { en: charcuterie plate | meat board | butcher's board | grazing board | grazing platter | salumi board, es: tabla de embutidos | tabla de ibéricos | picada | entremeses, fr: planche de charcuterie | assiette de charcuterie | planche, it: tagliere di salumi | tagliere | affettati misti, de: wurstplatte | aufschnittplatte, pt: tábua de enchidos, sv: charkbricka, pl: deska wędlin, ru: мясная тарелка | мясная нарезка, bg: плато колбаси | сухи мезета, ja: シャルキュトリー, cs: uzeninové prkénko | řeznické prkénko }
 
   seafood platter:
     course: main
     defining: shrimp 100
     usual: mussel 70, squid 70, white fish 90, oyster 40, butter 15, lemon 25
     occasional: lobster, crab, mayonnaise, wheat flour
-    names: { en: seafood tower | plateau | grand plateau | shellfish tower | shellfish platter, es: mariscada | parrillada de marisco, fr: plateau de fruits de mer | plateau de l'écailler | assiette de l'écailler | plateau du mareyeur, it: crudo di mare, de: meeresfrüchteplatte | fischplatte, pt: mariscada, sv: skaldjursplatå, el: ποικιλία θαλασσινών, zh: 海鲜拼盘 }
+    names: { en: seafood tower | plateau | grand plateau | shellfish tower | shellfish platter, es: mariscada | parrillada de marisco, fr: plateau de fruits de mer | plateau de l'écailler | assiette de l'écailler | plateau du mareyeur, it: crudo di mare | gran crudo | plateau di crudi | crudité di mare, de: meeresfrüchteplatte | fischplatte, pt: mariscada | sinfonia marítima | sinfonia do mar, sv: skaldjursplatå, el: ποικιλία θαλασσινών, zh: 海鲜拼盘 }
 
   stuffed peppers:
     course: main

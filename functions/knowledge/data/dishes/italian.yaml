@@ -55,7 +55,7 @@ dishes:
     english: veal with tuna sauce
     defining: veal 105, canned tuna 32
     usual: mayonnaise 42, caper 8, anchovy 4
-    names: { es: vitel toné, it: vitel tonné, ru: вителло тоннато }
+    names: { es: vitel toné, it: vitel tonné, ru: вителло тоннато, nl: vitello }
 
   arancini:
     course: starter
@@ -100,7 +100,7 @@ dishes:
     english: mixed fried seafood
     defining: squid 125, shrimp 90
     usual: whitebait 55, wheat flour 42, vegetable oil 38, lemon 20
-    names: { it: frittura mista | frittura di pesce | frittura di paranza | fritto misto di mare }
+    names: { it: frittura mista | frittura di pesce | frittura di paranza | fritto misto di mare | paranza }
 
   insalata di mare:
     course: starter
@@ -238,7 +238,7 @@ dishes:
     defining: vegetable 80
     usual: vegetable stock 125, borlotti bean 33, tomato 36, ditalini 25, celery 10, olive oil 7, parmesan 4, salt 1.1
     occasional: pesto
-    names: { en: minestrone soup, ru: минестроне, he: מינסטרונה, zh: 意式蔬菜汤, ja: ミネストローネ, ko: 미네스트로네 }
+    names: { en: minestrone soup, ru: минестроне, he: מינסטרונה, zh: 意式蔬菜汤, ja: ミネストローネ, ko: 미네스트로네, es: menestrón }
 
   pasta e fagioli:
     course: soup
@@ -599,7 +599,7 @@ dishes:
     defining: egg pasta dough 170
     usual: ricotta 80, parmesan 20, egg 10, butter 18, tomato sauce 60, salt 0.7
     occasional: breadcrumbs, walnut, ground meat
-    names: { es: ravioles | raviolis, it: raviolo | tortelli | tortelloni | mezzelune | cappellacci | girasoli | fagottini | ravioloni | caramelle di | caramelle ripiene | cjarsons | casunziei | bauletti | cappellotti | triangoli ripieni | raviolone | raviolacci | panciotti, ru: равиоли, uk: равіолі, bg: равиоли, el: ραβιόλι, ar: رافيولي, he: רביולי, zh: 意式饺子, ja: ラビオリ, ko: 라비올리, hi: रैवियोली, th: ราวิโอลี, en: raviolo | raviolini | caramelle | scarpinocc | casoncelli | casunziei | francobolli | doppio ravioli | girasoli | triangoli | fagottini | sacchetti | sacchettini | cappellacci | anolini | balanzoni | mezzaluna | mezzelune | rotolo | plin | fiocchi | occhi | tortelli | kreplach, de: teigtaschen | teigtasche | mezzalune | panzerotti }
+    names: { es: ravioles | raviolis, it: raviolo | tortelli | tortelloni | mezzelune | cappellacci | girasoli | fagottini | ravioloni | caramelle di | caramelle ripiene | cjarsons | casunziei | bauletti | cappellotti | triangoli ripieni | raviolone | raviolacci | panciotti, ru: равиоли, uk: равіолі, bg: равиоли, el: ραβιόλι, ar: رافيولي, he: רביולי, zh: 意式饺子, ja: ラビオリ, ko: 라비올리, hi: रैवियोली, th: ราวิโอลี, en: raviolo | raviolini | caramelle | scarpinocc | casoncelli | casunziei | francobolli | doppio ravioli | girasoli | triangoli | fagottini | sacchetti | sacchettini | cappellacci | anolini | balanzoni | mezzaluna | mezzelune | rotolo | plin | fiocchi | occhi | tortelli | kreplach, de: teigtaschen | teigtasche | mezzalune | panzerotti, fr: barbajuan | barbajuans }
 
   tortellini:
     course: main
@@ -758,7 +758,7 @@ dishes:
     english: four seasons pizza
     usual: ham 42, mushroom 40, artichoke 38, olive 18
     occasional: mussel, anchovy
-    names: { es: cuatro estaciones, fr: quatre saisons, it: quattro stagioni | 4 stagioni, ru: четыре сезона, ar: بيتزا الفصول الأربعة | الفصول الأربعة | فور سيزون, bg: куатро стаджони | куатро стаджоне | четири сезона, cs: čtyři roční období, pl: cztery pory roku, uk: чотири сезони, tr: dört mevsim, el: τέσσερις εποχές }
+    names: { es: cuatro estaciones | 4 estaciones, fr: quatre saisons, it: quattro stagioni | 4 stagioni, ru: четыре сезона, ar: بيتزا الفصول الأربعة | الفصول الأربعة | فور سيزون, bg: куатро стаджони | куатро стаджоне | четири сезона, cs: čtyři roční období, pl: cztery pory roku, uk: чотири сезони, tr: dört mevsim, el: τέσσερις εποχές }
 
   pizza capricciosa:
     like: pizza
@@ -1037,7 +1037,7 @@ dishes:
     defining: cream 65, egg 30
     usual: sugar 26, almond 9
     occasional: hazelnut, pistachio
-    names: { es: semifrío | biscuit glacé, fr: parfait glacé | nougat glacé, de: halbgefrorenes, ru: семифредо, he: פרפה, tr: parfe }
+    names: { es: semifrío | biscuit glacé | biscuit de | biscuit helado, fr: parfait glacé | nougat glacé, de: halbgefrorenes, ru: семифредо, he: פרפה, tr: parfe }
 
   zabaglione:
     course: dessert
@@ -1138,7 +1138,7 @@ dishes:
     defining: brioche 80
     usual: raisin 13, candied fruit 10
     occasional: almond, hazelnut
-    names: { es: panetón | pan dulce navideño, it: pandoro | colomba, pt: panetone }
+    names: { es: panetón | pan dulce navideño, it: pandoro | colomba, pt: panetone | chocotone | colomba pascal }
 
   zuppa inglese:
     course: dessert
@@ -1367,6 +1367,7 @@ dishes:
     english: fruit and nut cake
     defining: almond 17, candied fruit 22, honey 12
     usual: hazelnut 7, wheat flour 8, sugar 8
+    names: { it: panpepato | pampepato }
 
   delizia al limone:
     course: dessert
@@ -1571,6 +1572,7 @@ dishes:
     defining: hazelnut 24, egg white 12
     usual: sugar 22
     occasional: almond
+    names: { es: soplillos | suspiros de almendra }
 
   parrozzo:
     course: dessert
@@ -1686,7 +1688,7 @@ dishes:
     defining: wheat flour 26
     usual: butter 14, sugar 16, egg 10, almond 9
     occasional: hazelnut, pistachio
-    names: { it: biscotteria | piccola pasticceria | pasticcini | dolcetti, fr: petits fours }
+    names: { it: biscotteria | piccola pasticceria | pasticcini | dolcetti, fr: petits fours | mignardises, nl: friandises }
 
   crema al mascarpone:
     course: dessert

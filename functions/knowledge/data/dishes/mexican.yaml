@@ -19,7 +19,7 @@ dishes:
     english: spit-roasted pork tacos
     defining: pork shoulder 130
     usual: beef 0, adobo marinade 22, pineapple 28, salt 1
-    names: { en: al pastor, es: al pastor | pastor }
+    names: { en: al pastor, es: al pastor | pastor | trompo | taco de trompo }
 
   fish tacos:
     course: main
@@ -114,7 +114,7 @@ dishes:
     english: pork and cheese tortilla
     defining: flour tortilla 75, oaxaca cheese 60, pork shoulder 95
     usual: adobo marinade 15, pineapple 24
-    names: { es: mulita }
+    names: { es: mulita | taco árabe | tacos árabes }
 
   enchiladas:
     course: main
@@ -166,7 +166,7 @@ dishes:
     english: fried eggs on tortillas with salsa
     defining: egg 110, corn tortilla 55, salsa roja 100
     usual: refried beans 110, queso fresco 20, vegetable oil 14
-    names: { es: huevos divorciados | huevos motuleños }
+    names: { es: huevos divorciados | huevos motuleños | motuleños }
 
   huevos a la mexicana:
     course: main
@@ -174,6 +174,7 @@ dishes:
     english: eggs scrambled with tomato and chilli
     defining: egg 150, pico de gallo 80
     usual: vegetable oil 12, refried beans 100, corn tortilla 55
+    names: { es: huevos pericos | huevo perico }
 
   machaca:
     course: main
@@ -199,7 +200,7 @@ dishes:
     defining: taco shell 36
     usual: chicken 85, refried beans 75, lettuce 32, sour cream 28, queso fresco 24, salsa roja 30
     occasional: bread
-    names: { en: tostada }
+    names: { en: tostada, es: tostada de tinga | tostadas de tinga | tostada de pata | tostadas de pata | tostada de cueritos | tostada de cochinita | tostada de salpicón }
 
   flautas:
     course: main
@@ -263,7 +264,7 @@ dishes:
     defining: masa 85
     usual: lard 30, chicken stock 95, pork 70, salsa roja 40, salt 0.5
     occasional: cheese
-    names: { en: tamale, es: tamal | hallaca | nacatamal, ja: タマレス }
+    names: { en: tamale, es: tamal | hallaca | nacatamal | corunda | corundas | uchepos | zacahuil, ja: タマレス }
 
   torta mexicana:
     course: main
@@ -452,7 +453,7 @@ dishes:
     defining: chicken stock 230, tortilla chips 24
     usual: tomato 65, chicken 45, avocado 26, queso fresco 16, ancho 3, salt 1, soup base 1
     occasional: sour cream, wheat flour
-    names: { en: chicken tortilla soup | chicken enchilada soup, es: sopa de tortilla | sopa azteca }
+    names: { en: chicken tortilla soup | chicken enchilada soup, es: sopa de tortilla | sopa azteca | sopa tarasca }
 
   sopa de lima:
     course: soup
@@ -508,7 +509,7 @@ dishes:
     english: Mexican sweet bun
     defining: sweet yeast dough 68
     usual: streusel 20
-    names: { es: pan dulce | concha de vainilla | concha de chocolate | pan de muerto }
+    names: { es: pan dulce | concha de vainilla | concha de chocolate | pan de muerto | concha con nata | conchita de vainilla }
 
   chocoflan:
     course: dessert
@@ -684,3 +685,55 @@ dishes:
     like: cóctel de camarón
     usual: octopus 40, oyster 30
     names: { en: campechana de mariscos }
+
+  volcán de queso:
+    course: starter
+    english: crisp tortilla with melted cheese and meat
+    main: beef
+    defining: corn tortilla 45, oaxaca cheese 50
+    usual: beef 80, salsa roja 25
+    names: { es: volcán de pastor | volcán de bistec | volcán de arrachera | volcán de asada | volcán de suadero | volcán con | volcanes | vampiro de | vampiros }
+
+  costra de queso:
+    course: starter
+    english: meat in a griddled cheese crust
+    main: beef
+    defining: gouda 65
+    usual: beef 85, flour tortilla 35, salsa roja 20
+    names: { es: costra de arrachera | costra de pastor | costra de bistec | costra de rib eye | costra de sirloin | costra de asada }
+
+  guajolota:
+    course: main
+    english: tamale in a bread roll
+    defining: bread roll 80, masa dough 120
+    usual: lard 15, chicken 35, salsa verde 25
+    names: { es: torta de tamal }
+
+  pan de elote:
+    course: dessert
+    method: baked
+    english: sweetcorn cake
+    defining: corn 65, egg 25
+    usual: condensed milk 35, butter 14, wheat flour 12
+    names: { es: pastel de elote | panqué de elote }
+
+  chongos zamoranos:
+    course: dessert
+    english: milk curds in syrup
+    defining: milk 170, sugar 35
+    usual: cinnamon 0.5
+    occasional: egg yolk
+    names: { es: chongos }
+
+  pastel azteca:
+    course: main
+    method: baked
+    english: layered tortilla and chicken bake
+    defining: corn tortilla 90, cheese 50
+    usual: chicken 100, sour cream 45, salsa roja 90, poblano 30
+
+  cracker peanuts:
+    course: snack
+    defining: peanut 35, wheat flour 18
+    usual: soy sauce 3, sugar 4
+    names: { es: cacahuates japoneses | cacahuate japonés | maní japonés, nl: borrelnootjes | borrelnoten | katjang shanghai }

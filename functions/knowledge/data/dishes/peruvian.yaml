@@ -59,6 +59,7 @@ dishes:
     defining: spaghetti 240, spinach 50, basil 12
     usual: queso fresco 42, evaporated milk 55, vegetable oil 14, pecan 8, salt 1.5
     occasional: walnut
+    names: { es: tallarín verde | macarrones verdes }
 
   arroz chaufa:
     course: main
@@ -171,7 +172,7 @@ dishes:
     english: fried seafood with onion salsa
     defining: white fish 130, squid 70
     usual: shrimp 50, seasoned flour coating 55, vegetable oil 36, fried cassava 90, salsa criolla 55
-    names: { es: jalea mixta }
+    names: { es: jalea mixta | chicharrón mixto | chicharrón de mariscos | jalea de pescado }
 
   chupe de camarones:
     course: main
@@ -331,3 +332,37 @@ dishes:
     usual: chicken 80, egg 50, bean sprouts 30, scallion 12, vegetable oil 18, sesame oil 3, oyster sauce 8
     occasional: shrimp
     names: { es: aeropuerto }
+
+  sopa a la minuta:
+    course: soup
+    english: beef and noodle soup with milk
+    defining: capellini 80, ground beef 60
+    usual: beef stock 230, evaporated milk 35, egg 45
+    names: { es: sopa criolla }
+
+  pulpo al olivo:
+    course: starter
+    english: octopus in olive mayonnaise
+    defining: octopus 120, mayonnaise 40, olive 20
+    usual: cracker 15, avocado 30
+
+  cóctel de algarrobina:
+    course: drink
+    english: pisco, milk and carob cocktail
+    defining: pisco 50, evaporated milk 55, molasses 18
+    usual: egg yolk 15, ice 60
+    names: { es: algarrobina }
+
+  mostrito:
+    course: main
+    english: roast chicken with fried rice and fries
+    defining: chicken 170, arroz chaufa 220
+    usual: french fries 120
+    names: { es: monstrito }
+
+  shámbar:
+    course: soup
+    english: wheat, bean and pork soup
+    defining: farro 90, bean 70
+    usual: smoked pork 60, water 200, salt 1
+    names: { es: sopa shambar }

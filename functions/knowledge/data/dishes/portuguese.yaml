@@ -106,7 +106,7 @@ dishes:
     english: bread and garlic porridge
     defining: bread 115
     usual: shrimp 75, egg 50, olive oil 24, garlic 7, cilantro 6, fish stock 190
-    names: { pt: açorda de marisco }
+    names: { pt: açorda de marisco | sopa alentejana | sopa à alentejana }
 
   carne de porco à alentejana:
     course: main
@@ -170,7 +170,7 @@ dishes:
     english: steak with a fried egg
     defining: sirloin 150, egg 52
     usual: french fries 135, rice 100, butter 13
-    names: { es: bistec a caballo | bistec a lo pobre | lomo a lo pobre, pt: bife a cavalo }
+    names: { es: bistec a caballo | bistec a lo pobre | lomo a lo pobre | bife montado | bistec montado | lomo montado, pt: bife a cavalo }
 
   peri peri chicken:
     course: main
@@ -238,6 +238,7 @@ dishes:
     english: almond and egg yolk cake
     defining: almond 30, egg yolk 28, sugar 40
     usual: wheat flour 5, butter 5
+    names: { pt: dom rodrigo | morgado | pastel de feijão }
 
   queijada:
     course: dessert
@@ -284,7 +285,7 @@ dishes:
     english: sweet egg yolk cream
     defining: egg yolk 26, sugar 26
     usual: wafer 2
-    names: { pt: fios de ovos | papo de anjo | doce de ovos }
+    names: { pt: fios de ovos | papo de anjo | doce de ovos | lampreia de ovos }
 
   pão de ló:
     course: dessert
@@ -389,4 +390,69 @@ dishes:
     english: sweet vermicelli pudding
     defining: wheat vermicelli 70, milk 100
     usual: sugar 24, egg yolk 12, cinnamon 0.5
-    names: { pt: aletria doce }
+    names: { pt: aletria doce | aletria }
+
+  filetes de pescada:
+    course: main
+    method: deep-fried
+    english: battered hake fillets
+    defining: hake 170
+    usual: wheat flour 18, egg 28, vegetable oil 20, rice 150
+
+  filetes de polvo:
+    course: main
+    method: deep-fried
+    english: battered octopus
+    defining: octopus 160
+    usual: wheat flour 18, egg 28, vegetable oil 20, rice 150
+
+  jaquinzinhos:
+    course: main
+    method: deep-fried
+    english: small fried horse mackerel
+    defining: horse mackerel 160
+    usual: wheat flour 16, vegetable oil 22, rice 140
+    names: { pt: jaquinzinhos | joaquinzinhos | carapauzinhos }
+
+  bacalhau com todos:
+    course: main
+    method: boiled
+    english: salt cod with potato, chickpeas and egg
+    defining: salt cod 120, potato 160
+    usual: egg 50, chickpea 70, cabbage 80, olive oil 22
+
+  bacalhau à minhota:
+    course: main
+    method: pan-fried
+    english: fried salt cod with onions and potatoes
+    defining: salt cod 130, potato 180, onion 70
+    usual: olive oil 38, wheat flour 8
+    names: { pt: bacalhau à braga | bacalhau à narcisa }
+
+  sopa de cação:
+    course: soup
+    english: dogfish and coriander soup on bread
+    defining: shark 110
+    usual: water 210, bread 55, wheat flour 9, olive oil 14, cilantro 5
+
+  lapas grelhadas:
+    course: starter
+    method: grilled
+    english: limpets in garlic butter
+    defining: whelk 110
+    usual: garlic butter 25, lemon 12
+
+  papas de sarrabulho:
+    course: soup
+    english: pork and blood porridge
+    defining: pork 70, blood 35
+    usual: chicken 35, bread 45, chicken stock 190, cumin 1
+    names: { pt: sarrabulho }
+
+  xerém:
+    course: main
+    english: cornmeal porridge with clams
+    defining: cornmeal 65
+    usual: water 230, clam 60, bacon 30, olive oil 12
+    occasional: cashew
+    names: { pt: xarém | xerém de conquilhas | xerém com }

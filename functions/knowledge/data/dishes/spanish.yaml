@@ -81,7 +81,7 @@ dishes:
     english: bread with tomato
     defining: bread 80, tomato 60
     usual: olive oil 13, garlic 1
-    names: { es: pa amb tomàquet | pan tumaca | tostada con tomate | pantumaca | jamón a la catalana }
+    names: { es: pa amb tomàquet | pan tumaca | tostada con tomate | pantumaca | jamón a la catalana | desayuno andaluz }
 
   gambas al ajillo:
     course: starter
@@ -131,7 +131,7 @@ dishes:
     defining: whitebait 110
     usual: squid 70, white fish 70, wheat flour 34, vegetable oil 36, salt 1.5
     occasional: shrimp
-    names: { es: fritura de pescado | fritura malagueña | fritura variada | pescadito frito | boquerones fritos | boquerones al limón | boquerones victorianos | fritura mixta | pescaíto | pescaítos | cartucho de pescado }
+    names: { es: fritura de pescado | fritura malagueña | fritura variada | pescadito frito | boquerones fritos | boquerones al limón | boquerones victorianos | fritura mixta | pescaíto | pescaítos | cartucho de pescado | frito variado | frito de pescado }
 
   cazón en adobo:
     course: starter
@@ -147,7 +147,7 @@ dishes:
     english: fried baby squid
     defining: squid 160
     usual: wheat flour 28, vegetable oil 28, salt 0.5
-    names: { es: puntillitas | puntillas | chocos fritos | choco frito | chopitos }
+    names: { es: puntillitas | puntillas | chocos fritos | choco frito | chopitos, pt: puntilhitas | puntilhas }
 
   chipirones en su tinta:
     course: main
@@ -231,6 +231,7 @@ dishes:
     defining: lettuce 105, tomato 90
     usual: canned tuna 42, egg 48, onion 22, olive 16, olive oil 16, wine vinegar 7, salt 0.5
     occasional: asparagus, corn
+    names: { es: ensalada murciana | mojete | moje manchego | ensalada valenciana | ensalada completa | ensalada ilustrada }
 
   pipirrana:
     course: salad
@@ -253,6 +254,7 @@ dishes:
     english: salt cod salad
     defining: salt cod 90
     usual: tomato 90, onion 30, olive 16, olive oil 20
+    names: { es: empedrat | tiznao | titaina }
 
   gilda:
     course: snack
@@ -269,7 +271,7 @@ dishes:
     defining: egg 110, potato 220
     usual: serrano ham 38, olive oil 32
     occasional: chorizo
-    names: { es: huevos estrellados con jamón }
+    names: { es: huevos estrellados con jamón | rotos | estrellados | sartenada }
 
   huevos a la flamenca:
     course: main
@@ -318,6 +320,7 @@ dishes:
     english: breaded veal with ham and cheese
     defining: veal 240, serrano ham 50, cheese 65, breading 85
     usual: vegetable oil 42
+    names: { es: cachopín | cachopines | cachopitos }
 
   bomba de patata:
     course: starter
@@ -410,7 +413,7 @@ dishes:
     english: seafood paella
     defining: shrimp 70, mussel 50
     usual: chicken 0, squid 55, clam 22
-    names: { en: seafood paella, es: arroz del senyoret | arroz a banda | paella marinera | arroz del señorito | arroz senyoret | arroz señoret | arroz a la marinera | arroz marinero | senyoret | señoret }
+    names: { en: seafood paella, es: arroz del senyoret | arroz a banda | paella marinera | arroz del señorito | arroz senyoret | arroz señoret | arroz a la marinera | arroz marinero | senyoret | señoret | arroz ciego | arroz de señorito | arroz señorito | arroz parellada | paella ciega }
 
   paella de verduras:
     course: main
@@ -433,7 +436,7 @@ dishes:
     defining: short-grain rice 230
     usual: shellfish stock 220, shrimp 55, cuttlefish 45, sofrito 48, olive oil 14, salt 0.5
     occasional: lobster, almond
-    names: { es: arroz meloso }
+    names: { es: arroz meloso | caldoso }
 
   arroz al horno:
     course: main
@@ -448,7 +451,7 @@ dishes:
     defining: vermicelli 250
     usual: shrimp 60, cuttlefish 65, fish stock 65, sofrito 45, olive oil 16, aioli 22
     occasional: mussel
-    names: { es: fideuá }
+    names: { es: fideuá | rossejat | fideos rossejats | fideos tostados }
 
   gazpacho:
     course: soup
@@ -585,7 +588,6 @@ dishes:
     defining: hake 200
     usual: clam 32, fish stock 80, white wine 28, olive oil 19, wheat flour 7, parsley 5, salt 0.5
     occasional: egg, asparagus
-    names: { es: merluza a la vasca }
 
   zarzuela de mariscos:
     course: main
@@ -674,7 +676,7 @@ dishes:
     defining: wheat flour 52
     usual: water 48, vegetable oil 24, sugar 14, chocolate sauce 35
     occasional: egg, butter
-    names: { es: churro | porras, ru: чуррос, uk: чурос, bg: чурос, ar: تشوروز, he: צ'ורוס, th: ชูโรส, zh: 吉事果, ja: チュロス, ko: 츄러스 | 추로스 | 츄로스, el: τσούρος }
+    names: { es: churro | porras | tejeringos | calentitos | jeringos, ru: чуррос, uk: чурос, bg: чурос, ar: تشوروز, he: צ'ורוס, th: ชูโรส, zh: 吉事果, ja: チュロス, ko: 츄러스 | 추로스 | 츄로스, el: τσούρος }
 
   crema catalana:
     course: dessert
@@ -726,7 +728,7 @@ dishes:
     defining: milk 150
     usual: honey 18
     occasional: walnut
-    names: { es: mel i mató }
+    names: { es: mel i mató | cuajada | mamia }
 
   ensaimada:
     course: dessert
@@ -831,7 +833,7 @@ dishes:
     english: battered cod strips
     defining: salt cod 115, batter 52
     usual: vegetable oil 20
-    names: { es: pavía de bacalao | pavía de merluza | pavías }
+    names: { es: pavía de bacalao | pavía de merluza | pavías | taquitos de bacalao | taquitos de merluza | taquitos de rosada | tajada de bacalao }
 
   lacón a la gallega:
     course: starter
@@ -865,6 +867,7 @@ dishes:
     english: broth with ham and egg
     defining: chicken stock 270
     usual: chicken 30, serrano ham 16, egg 26, vermicelli 32
+    names: { es: sopa cubierta }
 
   pollo al chilindrón:
     course: main
@@ -995,7 +998,7 @@ dishes:
     like: patatas bravas
     english: potatoes with brava sauce and aioli
     defining: aioli 35
-    names: { es: bravioli | patatas bravioli | patatas dos salsas }
+    names: { es: bravioli | patatas bravioli | patatas dos salsas | patatas tres salsas | patatas cuatro salsas | patatas 3 salsas | patatas 4 salsas | patatas 2 salsas | papas tres salsas | patatas arrieras }
 
   patatas a la importancia:
     course: main
@@ -1034,7 +1037,7 @@ dishes:
     english: caramel bread pudding
     defining: milk 100, egg 42, sponge 30
     usual: sugar 26
-    names: { es: pudin de pan | pan de calatrava }
+    names: { es: pudin de pan | pan de calatrava | pudin casero | pudin de la casa }
 
   quesada pasiega:
     course: dessert
@@ -1135,7 +1138,7 @@ dishes:
     english: honey fritters
     defining: wheat flour 40
     usual: olive oil 18, honey 18, sesame 3, white wine 8
-    names: { es: pestiño | borrachuelos }
+    names: { es: pestiño | borrachuelos | flores manchegas | flores fritas | hojuelas | orejas de carnaval }
 
   blanco y negro:
     course: main
@@ -1161,7 +1164,7 @@ dishes:
     method: baked
     defining: puff pastry 55, pastry cream 65, almond 12
     usual: powdered sugar 3
-    names: { es: pantxineta | panchineta }
+    names: { es: pantxineta | panchineta | carbayón | carbayones }
 
   gazpachuelo:
     course: soup
@@ -1322,7 +1325,7 @@ dishes:
     english: broth with fine noodles
     defining: chicken stock 270, vermicelli 60
     occasional: chickpea
-    names: { es: sopa del cocido | sopa de puchero | sopa del puchero }
+    names: { es: sopa del cocido | sopa de puchero | sopa del puchero | sopa de maravilla | sopa de estrellas | sopa de estrellitas | sopa de letras | sopa de lluvia | sopa de pasta }
 
   espinacas a la catalana:
     course: side
@@ -1345,3 +1348,123 @@ dishes:
     defining: wheat flour 22, olive oil 8
     usual: sugar 5, sesame 0.5, anise 0.3
     occasional: almond
+
+  bienmesabe canario:
+    course: dessert
+    english: almond and egg yolk cream
+    defining: almond 40, egg yolk 20, sugar 35
+    usual: water 15, sponge 12, ice cream 30
+    names: { es: bienmesabe con helado | bienmesabe de almendras | bienmesabe antequerano }
+
+  polvito uruguayo:
+    course: dessert
+    english: biscuit, cream and meringue trifle
+    defining: whipped cream 55, graham cracker 30, meringue 15
+    usual: dulce de leche 35, butter 8
+
+  príncipe alberto:
+    course: dessert
+    english: chocolate and nut mousse cake
+    defining: dark chocolate 30, egg 35, almond 12, ladyfinger 20
+    usual: butter 18, hazelnut 10, sugar 12
+
+  frangollo:
+    course: dessert
+    english: cornmeal and milk pudding
+    defining: milk 130, cornmeal 25
+    usual: sugar 18, egg yolk 10, almond 8, raisin 8, butter 5
+
+  paparajotes:
+    course: dessert
+    method: deep-fried
+    english: battered lemon leaves
+    defining: wheat flour 40, egg 22, milk 45
+    usual: sugar 16, vegetable oil 14, cinnamon 0.5
+
+  casadielles:
+    course: dessert
+    english: walnut pastries
+    defining: puff pastry 60, walnut 25
+    usual: sugar 18, anise spirit 3, butter 4
+    occasional: hazelnut, egg
+    names: { es: casadiella | casadiellas }
+
+  flaó:
+    course: dessert
+    english: mint cheesecake
+    defining: queso fresco 60, egg 30, sweet pastry 35
+    usual: sugar 25, mint 1
+
+  greixonera:
+    course: dessert
+    english: pastry pudding
+    defining: milk 90, egg 35, sweet yeast dough 35
+    usual: sugar 22, cinnamon 0.3
+
+  gató de almendra:
+    course: dessert
+    english: almond cake
+    defining: almond 35, egg 45, sugar 32
+    usual: ice cream 40
+    occasional: wheat flour
+    names: { es: gató | gató mallorquín }
+
+  mazamorra cordobesa:
+    course: starter
+    english: cold almond and bread cream
+    defining: almond 40, bread 45
+    usual: water 90, olive oil 22, egg 20, garlic 2, olive 8
+    names: { es: mazamorra de almendras }
+
+  gachas manchegas:
+    course: starter
+    english: grass pea porridge with pork
+    defining: pulse flour 45
+    usual: water 170, pork belly 45, wheat flour 10, olive oil 14, paprika 2
+    names: { es: gachas de matanza | gachamiga }
+
+  marinera murciana:
+    course: snack
+    english: potato salad and anchovy on a breadstick
+    defining: picos 15, potato 35, mayonnaise 14, anchovy 6
+    usual: canned tuna 8
+    names: { es: marinera con anchoa | marinera de ensaladilla }
+
+  cojonudo:
+    course: snack
+    english: chorizo and quail egg on bread
+    defining: bread 30, quail egg 12
+    usual: chorizo 20, roasted red pepper 8
+    occasional: blood sausage
+    names: { es: cojonuda }
+
+  plato alpujarreño:
+    course: main
+    english: fried potatoes, egg and sausages
+    defining: potato 180, egg 55
+    usual: chorizo 55, blood sausage 55, serrano ham 25, pork loin 60, olive oil 25
+    names: { es: plato de los montes }
+
+  bacallà a la llauna:
+    course: main
+    method: baked
+    english: floured salt cod baked with paprika
+    defining: salt cod 130
+    usual: wheat flour 10, olive oil 25, white bean 120, garlic 6, paprika 2
+    names: { es: bacalao a la llauna }
+
+  merluza a la vasca:
+    course: main
+    english: hake with clams, asparagus and egg
+    defining: hake 190, green parsley sauce 90
+    usual: clam 30, asparagus 35, egg 25, pea 20
+    names: { es: merluza a la vasca | merluza a la koskera | merluza koskera }
+
+  surtido de fritos:
+    course: starter
+    method: deep-fried
+    english: assorted fried bites
+    defining: croquette 100
+    usual: fried calamari 90, mozzarella sticks 50, aioli 20
+    occasional: white fish, shrimp
+    names: { es: variado de fritos | fritos variados | combo de fritos | fritos de la casa | fritos caseros | tabla de fritos }

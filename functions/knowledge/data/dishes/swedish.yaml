@@ -69,6 +69,7 @@ dishes:
     english: diced beef with fried potatoes
     defining: beef tenderloin 160, potato 200
     usual: onion 55, egg yolk 18, butter 26, mustard 10
+    names: { sv: biff greta }
 
   biff à la lindström:
     course: main
@@ -294,6 +295,7 @@ dishes:
     english: chocolate oat ball
     defining: oats 19, butter 13, cocoa 3
     usual: sugar 13, desiccated coconut 4
+    names: { sv: arraksboll | kokosboll | havreboll }
 
   ostkaka:
     course: dessert
@@ -308,7 +310,7 @@ dishes:
     english: almond caramel cake
     defining: sponge 62, almond 14
     usual: caramel sauce 20
-    names: { sv: mazarin }
+    names: { sv: mazarin | tosca }
 
   fläsklägg med rotmos:
     course: main
@@ -580,3 +582,32 @@ dishes:
     english: Charred Baltic herring
     defining: herring 130
     usual: butter 10, dill 2, salt 2
+
+  rödbetssallad:
+    course: side
+    english: creamy beetroot salad
+    defining: beet 70
+    usual: mayonnaise 18, crème fraîche 18, apple 15
+    names: { sv: rödbetssallad }
+
+  halv special:
+    course: snack
+    english: hot dog topped with mashed potato
+    defining: hot dog bun 35, frankfurter 65, mashed potatoes 120
+    usual: ketchup 12, mustard 6
+    occasional: skagenröra
+    names: { sv: hel special }
+
+  löjromstoast:
+    course: starter
+    english: bleak roe on toast
+    defining: toast 45, fish roe 30
+    usual: crème fraîche 28, red onion 12, butter 8
+    names: { sv: löjromstoast | toast kalix }
+
+  gino:
+    course: dessert
+    method: baked
+    english: fruit baked under white chocolate
+    defining: strawberry 55, kiwi 40, banana 45, white chocolate 30
+    usual: ice cream 50

@@ -47,7 +47,7 @@ dishes:
     main: chicken breast
     defining: ham 35, swiss cheese 40, breading 55
     usual: chicken breast 155, vegetable oil 26
-    names: { en: chicken cordon bleu, es: san jacobo | libritos | librito | libritos de lomo, ru: кордон блю, bg: кордон бльо, ar: كوردون بلو | كوردن بلو, ja: コルドンブルー, uk: кордон блю, el: κορντόν μπλε, he: קורדון בלו, th: กอร์ดองเบลอ | กอดองเบลอ | กอดองเบอร์, zh: 蓝带猪排, ko: 코돈부르 | 꼬르동블루 | 코돈블루, cs: gordon bleu | gordon blue | cordon blue | gordon, it: valdostana | cotoletta alla valdostana | portafoglio, pl: kotlet szwajcar | kotlet szwajcarski | szwajcar }
+    names: { en: chicken cordon bleu, es: san jacobo | libritos | librito | libritos de lomo | cordón de | cordón blue, ru: кордон блю, bg: кордон бльо, ar: كوردون بلو | كوردن بلو, ja: コルドンブルー, uk: кордон блю, el: κορντόν μπλε, he: קורדון בלו, th: กอร์ดองเบลอ | กอดองเบลอ | กอดองเบอร์, zh: 蓝带猪排, ko: 코돈부르 | 꼬르동블루 | 코돈블루, cs: gordon bleu | gordon blue | cordon blue | gordon, it: valdostana | cotoletta alla valdostana | portafoglio, pl: kotlet szwajcar | kotlet szwajcarski | szwajcar }
 
   berner platte:
     course: main
@@ -78,7 +78,7 @@ dishes:
     defining: bread 85, gruyère 110
     usual: white wine 28, ham 35
     occasional: egg
-    names: { fr: croûte au fromage }
+    names: { fr: croûte au fromage | croûte aux morilles | croûte savoyarde | croûte forestière | croûte aux champignons }
 
   bircher muesli:
     course: dessert

@@ -156,7 +156,7 @@ dishes:
     defining: green curry paste 30, coconut milk 160
     usual: chicken 105, eggplant 60, bamboo shoots 30, water 60, fish sauce 14, palm sugar 8, thai basil 5, vegetable oil 6
     occasional: soy sauce
-    names: { en: thai green curry | gaeng keow wan | kaeng khiao wan | gang keaw wan | gaeng kiew wan | gang keow wan | keow wan | kiew wan | khiao wan, es: curry verde, fr: curry vert, it: curry verde, de: grünes curry, pt: caril verde, nl: groene curry, sv: grön curry, pl: zielone curry, cs: zelené kari, ru: зелёный карри, ar: كاري أخضر, he: קארי ירוק, th: แกงเขียวหวาน | เขียวหวาน, vi: cà ri xanh, id: kari hijau, ms: kari hijau, zh: 绿咖喱 | 青咖喱, ja: グリーンカレー, ko: 그린커리 }
+    names: { en: thai green curry | gaeng keow wan | kaeng khiao wan | gang keaw wan | gaeng kiew wan | gang keow wan | keow wan | kiew wan | khiao wan, es: curry verde, fr: curry vert, it: curry verde, de: grünes curry, pt: caril verde, nl: groene curry | keng kiew waan | keng kiew wan | kaeng kiew waan | keng khiao waan | keng kiauw waan, sv: grön curry, pl: zielone curry, cs: zelené kari, ru: зелёный карри, ar: كاري أخضر, he: קארי ירוק, th: แกงเขียวหวาน | เขียวหวาน, vi: cà ri xanh, id: kari hijau, ms: kari hijau, zh: 绿咖喱 | 青咖喱, ja: グリーンカレー, ko: 그린커리 }
   red curry:
     course: main
     method: stewed
@@ -164,7 +164,7 @@ dishes:
     defining: red curry paste 30, coconut milk 220
     usual: chicken 130, bamboo shoots 50, bell pepper 35, fish sauce 14, palm sugar 8, thai basil 5, vegetable oil 6
     occasional: soy sauce, peanut
-    names: { en: thai red curry | gaeng daeng | gaeng phed | kaeng phet | kaeng phed | gaeng ped | gaeng dang | gang ped, es: curry rojo, fr: curry rouge, it: curry rosso, de: rotes curry, pt: caril vermelho, nl: rode curry, sv: röd curry, pl: czerwone curry, cs: červené kari, ru: красный карри, ar: كاري أحمر, he: קארי אדום, th: แกงเผ็ด | แกงแดง, zh: 红咖喱, ja: レッドカレー, ko: 레드커리 }
+    names: { en: thai red curry | gaeng daeng | gaeng phed | kaeng phet | kaeng phed | gaeng ped | gaeng dang | gang ped, es: curry rojo, fr: curry rouge, it: curry rosso, de: rotes curry, pt: caril vermelho, nl: rode curry | keng pèt | keng pet | keng phet | keng deng, sv: röd curry, pl: czerwone curry, cs: červené kari, ru: красный карри, ar: كاري أحمر, he: קארי אדום, th: แกงเผ็ด | แกงแดง, zh: 红咖喱, ja: レッドカレー, ko: 레드커리 }
   yellow curry:
     course: main
     method: stewed
@@ -172,7 +172,7 @@ dishes:
     defining: yellow curry paste 30, coconut milk 220
     usual: chicken 130, potato 80, onion 35, fish sauce 14, palm sugar 8, vegetable oil 6
     occasional: peanut, evaporated milk
-    names: { en: thai yellow curry | gaeng karee | kaeng kari | gaeng garee | gang garee | gang karee | kang karee, es: curry amarillo, fr: curry jaune, it: curry giallo, de: gelbes curry, nl: gele curry, sv: gul curry, pl: żółte curry, cs: žluté kari, ru: жёлтый карри, th: แกงกะหรี่ | แกงกระหรี่, zh: 黄咖喱, ja: イエローカレー }
+    names: { en: thai yellow curry | gaeng karee | kaeng kari | gaeng garee | gang garee | gang karee | kang karee, es: curry amarillo, fr: curry jaune, it: curry giallo, de: gelbes curry, nl: gele curry | keng karie | keng kari | keng karee, sv: gul curry, pl: żółte curry, cs: žluté kari, ru: жёлтый карри, th: แกงกะหรี่ | แกงกระหรี่, zh: 黄咖喱, ja: イエローカレー }
   massaman curry:
     course: main
     method: stewed
@@ -187,7 +187,7 @@ dishes:
     main: chicken
     defining: red curry paste 32, coconut milk 190
     usual: chicken 150, peanut 12, fish sauce 14, palm sugar 10, kaffir lime leaf 1, bell pepper 30
-    names: { en: panang | penang curry | phanaeng | panaeng | paneang, th: พะแนง | แพนง | แกงพะแนง }
+    names: { en: panang | penang curry | phanaeng | panaeng | paneang, th: พะแนง | แพนง | แกงพะแนง, nl: paneng | penang kai | keng paneng }
   jungle curry:
     course: main
     method: stewed
@@ -363,7 +363,7 @@ dishes:
     defining: beef 130, thai lime dressing 50
     usual: cucumber 50, tomato 45, red onion 25, mint 4, lettuce 40
     occasional: peanut, soy sauce, celery
-    names: { en: yum nua | yam nuea | yum neua | thai steak salad | asian steak salad | asian beef salad, th: ยำเนื้อ | ยำเนื้อย่าง }
+    names: { en: yum nua | yam nuea | yum neua | thai steak salad | asian steak salad | asian beef salad, th: ยำเนื้อ | ยำเนื้อย่าง, nl: yam nua | jam nua }
   yam talay:
     course: salad
     method: boiled
@@ -614,7 +614,7 @@ dishes:
     defining: pork neck 120
     usual: thai stir-fry sauce 18, palm sugar 10, coconut milk 12, garlic 4
     occasional: evaporated milk
-    names: { en: mu ping, th: หมูปิ้ง }
+    names: { en: mu ping, th: หมูปิ้ง, nl: moe ping }
   kor moo yang:
     course: starter
     method: grilled

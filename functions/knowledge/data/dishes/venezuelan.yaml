@@ -63,3 +63,9 @@ dishes:
     defining: plantain 180
     usual: beef 95, queso fresco 38, lettuce 20, mayonnaise 22, vegetable oil 24, salt 1
     names: { es: patacón maracucho | jibarito }
+
+  golfeado:
+    course: snack
+    method: baked
+    english: sticky bun with cheese
+    defining: sweet yeast dough 85, queso fresco 25, brown sugar 22

@@ -36,7 +36,7 @@ ale:
   is: beer
   usda: 93102300
   per100g: { kcal: 58, protein: 0.9, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 7.7 }
-  names: { en: pale ale | ipa | india pale ale | amber ale | brown ale | blonde ale | real ale | tripel | dubbel | neipa | sour beer | lambic | cream ale | nut brown ale | saison beer | hazy ipa | dipa | double ipa | west coast ipa | session ipa | apa | esb | best bitter | golden ale | red ale | scotch ale | barleywine | saison | gose | berliner weisse | gueuze | quadrupel | trappist | farmhouse ale | cask ale | sierra nevada | lagunitas | fat tire | dogfish head | goose island | brewdog | punk ipa | doom bar | london pride | old speckled hen | abbot ale | ruddles | john smith's | newcastle brown | smithwick's | bass ale | boddingtons | neck oil | leffe | duvel | chimay | two hearted | voodoo ranger | pint of bitter, de: altbier, ru: эль, zh: 精酿, ja: エール | クラフトビール, ko: 에일 }
+  names: { en: pale ale | ipa | india pale ale | amber ale | brown ale | blonde ale | real ale | tripel | dubbel | neipa | sour beer | lambic | cream ale | nut brown ale | saison beer | hazy ipa | dipa | double ipa | west coast ipa | session ipa | apa | esb | best bitter | golden ale | red ale | scotch ale | barleywine | saison | gose | berliner weisse | gueuze | quadrupel | trappist | farmhouse ale | cask ale | sierra nevada | lagunitas | fat tire | dogfish head | goose island | brewdog | punk ipa | doom bar | london pride | old speckled hen | abbot ale | ruddles | john smith's | newcastle brown | smithwick's | bass ale | boddingtons | neck oil | leffe | duvel | chimay | two hearted | voodoo ranger | pint of bitter, de: altbier, ru: эль, zh: 精酿, ja: エール | クラフトビール, ko: 에일, es: cerveza tostada }
 
 stout:
   is: beer

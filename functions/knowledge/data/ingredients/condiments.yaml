@@ -238,7 +238,7 @@ red pepper paste:
   per100g: { kcal: 82, protein: 4.3, carb: 18.9, fat: 0.5, fibre: 4.1, sugar: 12.2, sodium: 59 }
   role: seasoning
   serving: 12
-  names: { en: biber salçası | pepper paste | massa de pimentão, pt: massa de pimentão, tr: biber salçası, ar: دبس فليفلة, nl: chilipasta, cs: chilli pasta }
+  names: { en: biber salçası | pepper paste | massa de pimentão, pt: massa de pimentão, tr: biber salçası, ar: دبس فليفلة, nl: chilipasta, cs: chilli pasta, sv: chilipasta, es: pasta de rocoto }
 
 pickle relish:
   is: pickle
@@ -290,7 +290,7 @@ grape must:
   tags: [sugar]
   role: sauce
   serving: 10
-  names: { en: vincotto | mosto cotto | cooked must | saba vinegar | saba drizzle | saba glaze, it: vincotto | mosto cotto | sapa }
+  names: { en: vincotto | mosto cotto | cooked must | saba vinegar | saba drizzle | saba glaze, it: vincotto | mosto cotto | sapa, es: arrope }
 
 wine vinegar:
   is: vinegar

@@ -97,7 +97,7 @@ whey:
   tags: [processed]
   role: topping
   serving: 25
-  names: { en: whey protein | protein powder | protein scoop | protein boost | whey isolate | muscle milk, es: suero lácteo, fr: lactosérum | petit-lait, it: siero di latte, de: molke | molkeneiweiß, pt: soro de leite, nl: wei-eiwit | weipoeder, sv: vassle | messmör, pl: serwatka, cs: syrovátka, ru: сыворотка, uk: сироватка, bg: суроватка, el: ορός γάλακτος, tr: peynir altı suyu, ar: مصل اللبن, he: מי גבינה, hi: व्हे प्रोटीन, th: เวย์, vi: đạm whey, id: protein whey, ms: protein wei, zh: 乳清, ja: ホエイ, ko: 유청 }
+  names: { en: whey protein | protein powder | protein scoop | protein boost | whey isolate | muscle milk, es: suero lácteo | lactosuero, fr: lactosérum | petit-lait, it: siero di latte, de: molke | molkeneiweiß, pt: soro de leite, nl: wei-eiwit | weipoeder | wei, sv: vassle | messmör, pl: serwatka, cs: syrovátka, ru: сыворотка, uk: сироватка, bg: суроватка, el: ορός γάλακτος, tr: peynir altı suyu, ar: مصل اللبن, he: מי גבינה, hi: व्हे प्रोटीन, th: เวย์, vi: đạm whey, id: protein whey, ms: protein wei, zh: 乳清, ja: ホエイ, ko: 유청 }
 
 cream:
   is: dairy
@@ -122,7 +122,7 @@ whipped cream:
   tags: [sugar]
   role: topping
   serving: 25
-  names: { en: chantilly | chantilly cream | crème chantilly | whipped topping | whip cream | squirty cream | cold foam | cool whip | whip topping | schlag | sweet foam | cream top | reddi wip | soft cream, es: nata montada | crema batida | chantilly, fr: chantilly | crème chantilly | crème fouettée, it: panna montata, de: schlagsahne | schlagobers | schlagrahm | geschlagene sahne, pt: chantili | chantilly | chantily, nl: slagroom, sv: vispgrädde | vispad grädde, pl: bita śmietana, cs: šlehačka, ru: взбитые сливки, uk: збиті вершки, bg: бита сметана, el: σαντιγί, tr: krem şanti, ar: كريمة مخفوقة | كريم شانتيه, he: קצפת, hi: व्हिप्ड क्रीम, th: วิปครีม | วิปปิ้งครีม | วิป, vi: kem đánh bông, id: krim kocok, ms: krim putar, zh: 打发奶油 | 掼奶油, ja: ホイップ | ホイップクリーム, ko: 휘핑크림 | 휘핑 }
+  names: { en: chantilly | chantilly cream | crème chantilly | whipped topping | whip cream | squirty cream | cold foam | cool whip | whip topping | schlag | sweet foam | cream top | reddi wip | soft cream, es: nata montada | crema batida | chantilly, fr: chantilly | crème chantilly | crème fouettée, it: panna montata, de: schlagsahne | schlagobers | schlagrahm | geschlagene sahne, pt: chantili | chantilly | chantily, nl: slagroom, sv: vispgrädde | vispad grädde | visp, pl: bita śmietana, cs: šlehačka, ru: взбитые сливки, uk: збиті вершки, bg: бита сметана, el: σαντιγί, tr: krem şanti, ar: كريمة مخفوقة | كريم شانتيه, he: קצפת, hi: व्हिप्ड क्रीम, th: วิปครีม | วิปปิ้งครีม | วิป, vi: kem đánh bông, id: krim kocok, ms: krim putar, zh: 打发奶油 | 掼奶油, ja: ホイップ | ホイップクリーム, ko: 휘핑크림 | 휘핑 }
 
 clotted cream:
   is: cream
@@ -146,7 +146,7 @@ crème fraîche:
   nearest: true
   per100g: { kcal: 292, protein: 2.2, carb: 3, fat: 30.9, fibre: 0, sugar: 3, sodium: 34 }
   serving: 30
-  names: { fr: crème fraîche | crème épaisse | crème crue, de: crème fraîche, sv: crème fraiche, ru: крем-фреш, he: קרם פרש, bg: крем фреш, uk: крем-фреш, el: κρεμ φρες }
+  names: { fr: crème fraîche | crème épaisse | crème crue, de: crème fraîche, sv: crème fraiche | fraiche, ru: крем-фреш, he: קרם פרש, bg: крем фреш, uk: крем-фреш, el: κρεμ φρες }
 
 yogurt:
   is: dairy
@@ -155,7 +155,7 @@ yogurt:
   tags: [lactose]
   role: sauce
   serving: 80
-  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube | doi | thayir | mosaru | perugu, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový, ru: йогурт | йогуртовый | мацони | катык | скир, uk: йогурт | йогуртовий | мацоні, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama, ar: زبادي | لبن | روب | لبن رايب | رايب, he: יוגורט, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
+  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube | doi | thayir | mosaru | perugu, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte | danone | danoninho, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový, ru: йогурт | йогуртовый | мацони | катык | скир, uk: йогурт | йогуртовий | мацоні, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama, ar: زبادي | لبن | روب | لبن رايب | رايب, he: יוגורט, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
 
 greek yogurt:
   is: yogurt
@@ -186,7 +186,7 @@ kefir:
   is: milk
   usda: 11115400
   per100g: { kcal: 52, protein: 3.6, carb: 7.5, fat: 1, fibre: 0, sugar: 6.9, sodium: 38 }
-  names: { en: ryazhenka | filmjölk, es: kéfir, fr: kéfir, sv: filmjölk, pl: kefir, cs: kefír, ru: кефир | ряженка | кумыс | варенец | снежок, uk: кефір | ряжанка | гуслянка, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير }
+  names: { en: ryazhenka | filmjölk, es: kéfir | kumis, fr: kéfir, sv: filmjölk | fil, pl: kefir, cs: kefír, ru: кефир | ряженка | кумыс | варенец | снежок, uk: кефір | ряжанка | гуслянка, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير }
 
 kashk:
   is: yogurt
@@ -225,7 +225,7 @@ egg:
   tags: [egg]
   role: protein
   serving: 55
-  names: { en: hen egg | hen's egg | chicken egg | whole egg | free-range egg | cage-free egg | egg wash | eggy | anda | tamago | itlog | gyeran | mutta | muttai | ande | egg beaters | 63 degree egg | jammy egg | slow egg | sunny egg | sunny up | clarence court | burford brown | hardboiled | hen eggs | dippy egg | eggz | guddu | khai, es: huevo | huevos, fr: œuf | œufs | oeuf | œuf parfait | œuf mollet | œuf bio parfait, it: uovo | uova | ova | ovetto, de: ei | eier | hühnerei | vollei | eiern | solei | soleier, pt: ovo | ovos, nl: ei | eieren | eitje | eier | scharrelei | eipoeder | scharrelkipeiwit, sv: ägg | ägghalvor, pl: jajko | jajka | jaja | jajeczny | jajkiem | jajo | jaj | jajek, cs: vejce | vajíčko | vaječný | vejcem | vajec, ru: яйцо | яйца | яичный | яиц | куриное яйцо | яйцом, uk: яйце | яйця | яєчний | яєць, bg: яйце | яйца | яйчен, el: αυγό | αυγά | αβγό | αβγά, tr: yumurta | yumurtalı, ar: بيض | بيضة | ايج, he: ביצה | ביצים | ביצת | ביצי | ביצה קשה | ביצה חומה | ביצה עלומה | ביצה רכה | חמינדוס, hi: अंडा | अंडे | एग | अण्डा | अन्डा | बैदा, th: ไข่ | ไข่ไก่ | ไข่ต้ม | ไข่ลวก | ไข่ออนเซ็น | ไข่ยางมะตูม | ไข่ดอง | ไข่น้ำ | เอ้ก | ใข่ | ไข่แข็ง | ลูกรอก | ออนเซ็น | ออนเซน, vi: trứng | trứng gà | hột gà | trứng gà ta | trứng non | trứng lòng đào | trứng ốp | trứng chần | trứng luộc | trứng trần | hột gà ta, id: telur | telor | telur ayam | endog | telor ayam | telur rebus | telor rebus | ndog | telur bulat | telur ayam kampung | tlr, ms: telur | telur ayam | telor | telur rebus | tlr, zh: 鸡蛋 | 蛋 | 蛋花 | 滑蛋 | 蛋类 | 鸡子 | 蛋液 | 蛋皮 | 蛋丝 | 土鸡蛋 | 全蛋 | 卵 | 溏心 | 半熟蛋 | 溏心蛋 | 窝蛋 | 笨鸡蛋 | 柴鸡蛋 | 无菌蛋 | 芙蓉 | 蛋酥 | 凤凰 | 初生蛋 | 鸡旦 | 旦 | 木樨 | 蛋碎, ja: 卵 | 玉子 | たまご | タマゴ | エッグ | 鶏卵 | 生卵 | 半熟卵 | 月見 | 玉 | 半熟玉子 | ゆで卵 | 錦糸卵, ko: 계란 | 달걀 | 에그 | 난류 | 알류 | 날계란 | 계란물 | 지단 | 반숙 | 완숙 | 계란지단 | 알찜 | 훈제란 | 구운란 | 맥반석계란 | 반숙란 | 유정란 | 수란 | 왕란 | 타마고 | 삶은계란 | 삶은달걀 | 구운계란 | 구운달걀 | 비스마르크 }
+  names: { en: hen egg | hen's egg | chicken egg | whole egg | free-range egg | cage-free egg | egg wash | eggy | anda | tamago | itlog | gyeran | mutta | muttai | ande | egg beaters | 63 degree egg | jammy egg | slow egg | sunny egg | sunny up | clarence court | burford brown | hardboiled | hen eggs | dippy egg | eggz | guddu | khai, es: huevo | huevos, fr: œuf | œufs | oeuf | œuf parfait | œuf mollet | œuf bio parfait, it: uovo | uova | ova | ovetto, de: ei | eier | hühnerei | vollei | eiern | solei | soleier, pt: ovo | ovos | ovinho | zoiudo | ovo zoiudo, nl: ei | eieren | eitje | eier | scharrelei | eipoeder | scharrelkipeiwit, sv: ägg | ägghalvor, pl: jajko | jajka | jaja | jajeczny | jajkiem | jajo | jaj | jajek, cs: vejce | vajíčko | vaječný | vejcem | vajec, ru: яйцо | яйца | яичный | яиц | куриное яйцо | яйцом, uk: яйце | яйця | яєчний | яєць, bg: яйце | яйца | яйчен, el: αυγό | αυγά | αβγό | αβγά, tr: yumurta | yumurtalı, ar: بيض | بيضة | ايج, he: ביצה | ביצים | ביצת | ביצי | ביצה קשה | ביצה חומה | ביצה עלומה | ביצה רכה | חמינדוס, hi: अंडा | अंडे | एग | अण्डा | अन्डा | बैदा, th: ไข่ | ไข่ไก่ | ไข่ต้ม | ไข่ลวก | ไข่ออนเซ็น | ไข่ยางมะตูม | ไข่ดอง | ไข่น้ำ | เอ้ก | ใข่ | ไข่แข็ง | ลูกรอก | ออนเซ็น | ออนเซน, vi: trứng | trứng gà | hột gà | trứng gà ta | trứng non | trứng lòng đào | trứng ốp | trứng chần | trứng luộc | trứng trần | hột gà ta, id: telur | telor | telur ayam | endog | telor ayam | telur rebus | telor rebus | ndog | telur bulat | telur ayam kampung | tlr, ms: telur | telur ayam | telor | telur rebus | tlr, zh: 鸡蛋 | 蛋 | 蛋花 | 滑蛋 | 蛋类 | 鸡子 | 蛋液 | 蛋皮 | 蛋丝 | 土鸡蛋 | 全蛋 | 卵 | 溏心 | 半熟蛋 | 溏心蛋 | 窝蛋 | 笨鸡蛋 | 柴鸡蛋 | 无菌蛋 | 芙蓉 | 蛋酥 | 凤凰 | 初生蛋 | 鸡旦 | 旦 | 木樨 | 蛋碎, ja: 卵 | 玉子 | たまご | タマゴ | エッグ | 鶏卵 | 生卵 | 半熟卵 | 月見 | 玉 | 半熟玉子 | ゆで卵 | 錦糸卵, ko: 계란 | 달걀 | 에그 | 난류 | 알류 | 날계란 | 계란물 | 지단 | 반숙 | 완숙 | 계란지단 | 알찜 | 훈제란 | 구운란 | 맥반석계란 | 반숙란 | 유정란 | 수란 | 왕란 | 타마고 | 삶은계란 | 삶은달걀 | 구운계란 | 구운달걀 | 비스마르크 }
 
 egg yolk:
   is: egg
@@ -233,7 +233,7 @@ egg yolk:
   per100g: { kcal: 322, protein: 15.9, carb: 3.6, fat: 26.5, fibre: 0, sugar: 0.6, sodium: 48 }
   role: topping
   serving: 18
-  names: { en: yolk | cured yolk, es: yema | yema de huevo, fr: jaune d'œuf, it: tuorlo | tuorlo d'uovo, de: eigelb | dotter | eidotter, pt: gema | gema de ovo, nl: eidooier | eigeel | dooier, sv: äggula, pl: żółtko, cs: žloutek | žloutky, ru: желток | желтком, uk: жовток | жовтком, bg: жълтък, el: κρόκος αυγού, tr: yumurta sarısı, ar: صفار البيض | صفار, he: חלמון, hi: अंडे की जर्दी, th: ไข่แดง, vi: lòng đỏ | lòng đỏ trứng, id: kuning telur, ms: kuning telur, zh: 蛋黄, ja: 卵黄 | 黄身 | ちょうちん, ko: 노른자 }
+  names: { en: yolk | cured yolk, es: yema | yema de huevo | huevo hilado, fr: jaune d'œuf, it: tuorlo | tuorlo d'uovo, de: eigelb | dotter | eidotter, pt: gema | gema de ovo, nl: eidooier | eigeel | dooier, sv: äggula, pl: żółtko, cs: žloutek | žloutky, ru: желток | желтком, uk: жовток | жовтком, bg: жълтък, el: κρόκος αυγού, tr: yumurta sarısı, ar: صفار البيض | صفار, he: חלמון, hi: अंडे की जर्दी, th: ไข่แดง, vi: lòng đỏ | lòng đỏ trứng, id: kuning telur, ms: kuning telur, zh: 蛋黄, ja: 卵黄 | 黄身 | ちょうちん, ko: 노른자 }
 
 egg white:
   is: egg
@@ -256,7 +256,7 @@ quail egg:
   per100g: { kcal: 158, protein: 13.1, carb: 0.4, fat: 11.1, fibre: 0, sugar: 0.4, sodium: 141 }
   role: topping
   serving: 27
-  names: { en: quail's egg | uzura, es: huevo de codorniz, fr: œuf de caille, it: uovo di quaglia | uova di quaglia, de: wachtelei | wachteleier, pt: ovo de codorna | ovo de codorniz, nl: kwartelei | kwarteleitje, sv: vaktelägg, pl: jajko przepiórcze, cs: křepelčí vejce, ru: перепелиное яйцо, uk: перепелине яйце, bg: пъдпъдъчи яйца, el: αυγά ορτυκιού, tr: bıldırcın yumurtası, ar: بيض السمان, he: ביצי שליו, hi: बटेर का अंडा, th: ไข่นกกระทา, vi: trứng cút | trứng cút lộn | cút lộn, id: telur puyuh | telor puyuh | sate puyuh | sate telur puyuh, ms: telur puyuh, zh: 鹌鹑蛋 | 鸽蛋 | 鹑蛋 | 鸟蛋, ja: うずら卵 | うずらの卵 | うずら玉子 | うずら串 | うずら玉 | うずらベーコン, ko: 메추리알 | 알메추리 | 메란 }
+  names: { en: quail's egg | uzura, es: huevo de codorniz, fr: œuf de caille, it: uovo di quaglia | uova di quaglia, de: wachtelei | wachteleier, pt: ovo de codorna | ovo de codorniz | ovinho de codorna | ovinhos de codorna, nl: kwartelei | kwarteleitje, sv: vaktelägg, pl: jajko przepiórcze, cs: křepelčí vejce, ru: перепелиное яйцо, uk: перепелине яйце, bg: пъдпъдъчи яйца, el: αυγά ορτυκιού, tr: bıldırcın yumurtası, ar: بيض السمان, he: ביצי שליו, hi: बटेर का अंडा, th: ไข่นกกระทา, vi: trứng cút | trứng cút lộn | cút lộn, id: telur puyuh | telor puyuh | sate puyuh | sate telur puyuh, ms: telur puyuh, zh: 鹌鹑蛋 | 鸽蛋 | 鹑蛋 | 鸟蛋, ja: うずら卵 | うずらの卵 | うずら玉子 | うずら串 | うずら玉 | うずらベーコン, ko: 메추리알 | 알메추리 | 메란 }
 
 duck egg:
   is: egg

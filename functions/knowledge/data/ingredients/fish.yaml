@@ -7,13 +7,13 @@ fish:
   tags: [fish]
   role: protein
   serving: 150
-  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | goujonnettes | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí | rybička, ru: рыба | рыбный | рыбка, uk: риба | рибний | рибка, bg: риба | рибен | рибна | рибни | рибено | рибки | рибка, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼 | 肚档 | 肚裆 | 甩水, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 | 어만두 }
+  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar, nl: vis | vissen | visje | plaa, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí | rybička, ru: рыба | рыбный | рыбка, uk: риба | рибний | рибка, bg: риба | рибен | рибна | рибни | рибено | рибки | рибка, el: ψάρι | ψάρια | ψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan, ms: ikan | kepala ikan | isi ikan, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼 | 肚档 | 肚裆 | 甩水, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 | 어만두 }
 
 white fish:
   is: fish
   usda: 171956
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 78 }
-  names: { en: whitefish | shiromi | catch of day | day's catch, es: pescado blanco | breca | herrera | faneca | bacaladitos | sama | bocinegro | voraz | virrey | borriquete | pez araña, fr: poisson blanc, it: pesce bianco | mustella | tracina | leccia, de: weißfisch, pt: peixe branco | abadejo | xaréu | peroá | beijupirá | sirigado, nl: witvis | leng | pangafilet, sv: vit fisk | vitfisk | fångst | dagens fångst, pl: biała ryba, cs: bílá ryba | filé, ru: белая рыба, uk: біла риба, bg: бяла морска риба, el: λευκό ψάρι, tr: beyaz balık, ar: سمك أبيض, he: דג לבן, hi: सफेद मछली, th: ปลาเนื้อขาว, vi: cá thịt trắng, id: ikan putih, ms: ikan putih, zh: 白身鱼, ja: 白身魚, ko: 흰살생선 }
+  names: { en: whitefish | shiromi | catch of day | day's catch, es: pescado blanco | breca | herrera | faneca | bacaladitos | sama | bocinegro | voraz | virrey | borriquete | pez araña | alfonsiño | baila | doncella | rubio | cachema | fortuno | esmedregal | totoaba | raor | pez rey | rey al horno | rey a la plancha | tramboyo | pintadilla | chopa | carbonero | pez aguja | vieja a la espalda | filete de perico | llobarro | lluç | mabra | pagel | aligote, fr: poisson blanc | brème | canthère | cardine | coulirou, it: pesce bianco | mustella | tracina | leccia | melù | bottatrice | merlango | coccio, de: weißfisch, pt: peixe branco | abadejo | xaréu | peroá | beijupirá | sirigado | bicuda | cambucu | guaiuba | imperador | prejereba | cantaril | boca negra | bodião | carapeba | ariacó | gurijuba | peixe porquinho | porquinho frito | peixe agulha | agulha frita | agulhinha | peixe vermelho | ventrecha, nl: witvis | leng | pangafilet | zeevis | steenbolk | kwabaal, sv: vit fisk | vitfisk | fångst | dagens fångst | kolmule | lodda | havsruda | fenknot, pl: biała ryba, cs: bílá ryba | filé, ru: белая рыба, uk: біла риба, bg: бяла морска риба, el: λευκό ψάρι, tr: beyaz balık, ar: سمك أبيض, he: דג לבן, hi: सफेद मछली, th: ปลาเนื้อขาว, vi: cá thịt trắng, id: ikan putih, ms: ikan putih, zh: 白身鱼, ja: 白身魚, ko: 흰살생선 }
 
 salmon:
   is: fish
@@ -33,7 +33,7 @@ trout:
   usda: 173718
   per100g: { kcal: 168, protein: 23.8, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 61 }
   serving: 180
-  names: { en: rainbow trout | brown trout | sea trout | ocean trout | steelhead | chalk stream trout | chalkstream | speckled trout | ruby trout | golden trout | brook trout, es: trucha | trucha de mar, fr: truite | truite de mer | truite saumonée | truite au bleu, it: trota, de: forelle | forellen | lachsforelle, pt: truta, nl: forel, sv: öring | forell | regnbåge, pl: pstrąg, cs: pstruh, ru: форель, uk: форель | пструг, bg: пъстърва | пастърва, el: πέστροφα, tr: alabalık, ar: تراوت | سلمون مرقط, he: פורל | טרוטה, hi: ट्राउट, th: ปลาเทราต์, vi: cá hồi vân, id: ikan trout, ms: ikan trout, zh: 鳟鱼 | 虹鳟, ja: 鱒 | ニジマス | トラウト | やまめ | ヤマメ | マス, ko: 송어 | 산천어 }
+  names: { en: rainbow trout | brown trout | sea trout | ocean trout | steelhead | chalk stream trout | chalkstream | speckled trout | ruby trout | golden trout | brook trout, es: trucha | trucha de mar | reo, fr: truite | truite de mer | truite saumonée | truite au bleu, it: trota, de: forelle | forellen | lachsforelle, pt: truta, nl: forel, sv: öring | forell | regnbåge, pl: pstrąg, cs: pstruh, ru: форель, uk: форель | пструг, bg: пъстърва | пастърва, el: πέστροφα, tr: alabalık, ar: تراوت | سلمون مرقط, he: פורל | טרוטה, hi: ट्राउट, th: ปลาเทราต์, vi: cá hồi vân, id: ikan trout, ms: ikan trout, zh: 鳟鱼 | 虹鳟, ja: 鱒 | ニジマス | トラウト | やまめ | ヤマメ | マス, ko: 송어 | 산천어 }
 
 arctic char:
   is: fish
@@ -47,7 +47,7 @@ tuna:
   usda: 172006
   per100g: { kcal: 130, protein: 29.2, carb: 0, fat: 0.6, fibre: 0, sugar: 0, sodium: 54 }
   serving: 120
-  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra, fr: thon, it: tonno | mosciame, de: thunfisch | tunfisch | thon, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
+  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra | facera | mormo | contramormo | galete | atún listado | sangacho, fr: thon, it: tonno | mosciame, de: thunfisch | tunfisch | thon | thun, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
 
 canned tuna:
   is: tuna
@@ -69,7 +69,7 @@ bonito:
   usda: 172005
   per100g: { kcal: 132, protein: 28.2, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 47 }
   serving: 120
-  names: { en: skipjack | katsuo, es: bonito | bonito del norte | melva | sarda, fr: bonite, it: palamita | tonnetto, de: bonito, pt: bonito, nl: boniet, sv: bonit, pl: pelamida, cs: tuňák pruhovaný, ru: бонито | пеламида, uk: боніто, bg: паламуд, el: παλαμίδα | λακέρδα, tr: palamut | lakerda | torik, ar: بلاميط, he: פלמידה | לקרדה, hi: बोनिटो, th: ปลาโอ, vi: cá ngừ vằn, id: cakalang | tongkol | ikan cue, ms: tongkol | ikan aya, zh: 鲣鱼, ja: 鰹 | かつお | カツオ, ko: 가다랑어 }
+  names: { en: skipjack | katsuo, es: bonito | bonito del norte | melva | sarda | melva canutera, fr: bonite, it: palamita | tonnetto, de: bonito, pt: bonito, nl: boniet, sv: bonit, pl: pelamida, cs: tuňák pruhovaný, ru: бонито | пеламида, uk: боніто, bg: паламуд, el: παλαμίδα | λακέρδα, tr: palamut | lakerda | torik, ar: بلاميط, he: פלמידה | לקרדה, hi: बोनिटो, th: ปลาโอ, vi: cá ngừ vằn, id: cakalang | tongkol | ikan cue, ms: tongkol | ikan aya, zh: 鲣鱼, ja: 鰹 | かつお | カツオ, ko: 가다랑어 }
 
 bonito flakes:
   is: bonito
@@ -85,7 +85,7 @@ yellowtail:
   usda: 174248
   per100g: { kcal: 187, protein: 29.7, carb: 0, fat: 6.7, fibre: 0, sugar: 0, sodium: 50 }
   serving: 110
-  names: { en: hamachi | buri | amberjack | kanpachi | kampachi | hiramasa | kingfish | yellow tail, es: pez limón | medregal | serviola, fr: sériole, it: ricciola, de: gelbschwanzmakrele, pt: olho-de-boi | lírio, nl: geelstaart, sv: gulfenad seriola, pl: seriola, cs: kranas japonský, ru: лакедра | желтохвост | хамачи, uk: жовтохвіст, bg: жълтоопашка, el: μαγιάτικο, tr: akya, ar: هاماتشي, he: אינטיאס | ילוטייל | המאצ'י | טרחון, hi: हमाची, th: ฮามาจิ, vi: cá cam, id: ikan hamachi, ms: ikan hamachi, zh: 鰤鱼 | 油甘鱼 | 红甘, ja: ぶり | ブリ | 鰤 | はまち | ハマチ | かんぱち | カンパチ | ヒラマサ | いなだ | イナダ | わらさ | 勘八 | 間八 | ひらまさ | 寒ぶり | つばす, ko: 방어 | 부시리 }
+  names: { en: hamachi | buri | amberjack | kanpachi | kampachi | hiramasa | kingfish | yellow tail, es: pez limón | medregal | serviola | lecha | lechola | vidriola | sirviola, fr: sériole, it: ricciola, de: gelbschwanzmakrele, pt: olho-de-boi | lírio | olhete, nl: geelstaart, sv: gulfenad seriola, pl: seriola, cs: kranas japonský, ru: лакедра | желтохвост | хамачи, uk: жовтохвіст, bg: жълтоопашка, el: μαγιάτικο, tr: akya, ar: هاماتشي, he: אינטיאס | ילוטייל | המאצ'י | טרחון, hi: हमाची, th: ฮามาจิ, vi: cá cam, id: ikan hamachi, ms: ikan hamachi, zh: 鰤鱼 | 油甘鱼 | 红甘, ja: ぶり | ブリ | 鰤 | はまち | ハマチ | かんぱち | カンパチ | ヒラマサ | いなだ | イナダ | わらさ | 勘八 | 間八 | ひらまさ | 寒ぶり | つばす, ko: 방어 | 부시리 }
 
 mackerel:
   is: fish
@@ -99,7 +99,7 @@ horse mackerel:
   usda: 171994
   per100g: { kcal: 201, protein: 25.7, carb: 0, fat: 10.1, fibre: 0, sugar: 0, sodium: 110 }
   serving: 120
-  names: { en: jack mackerel | scad | trevally | shima aji | galunggong | aji mackerel, es: jurel | chicharro, fr: chinchard, it: sugarello, de: stöcker, pt: carapau | jaquinzinhos, nl: horsmakreel, sv: taggmakrill, pl: ostrobok, cs: kranas, ru: ставрида, uk: ставрида, bg: сафрид, el: σαφρίδι, tr: istavrit, ar: شاخورة, th: ปลาสีกุน | ปลาอาจิ, vi: cá nục, id: ikan kuwe | ikan layang | selar, ms: cencaru | selar | basung | ikan basung | ikan selayang, zh: 竹荚鱼, ja: 鯵 | アジ | シマアジ | 鰺 | あじ | しまあじ | 縞鯵 | 関あじ | 真あじ, ko: 전갱이 }
+  names: { en: jack mackerel | scad | trevally | shima aji | galunggong | aji mackerel, es: jurel | chicharro, fr: chinchard, it: sugarello, de: stöcker, pt: carapau | xerelete, nl: horsmakreel, sv: taggmakrill, pl: ostrobok, cs: kranas, ru: ставрида, uk: ставрида, bg: сафрид, el: σαφρίδι, tr: istavrit, ar: شاخورة, th: ปลาสีกุน | ปลาอาจิ, vi: cá nục, id: ikan kuwe | ikan layang | selar, ms: cencaru | selar | basung | ikan basung | ikan selayang, zh: 竹荚鱼, ja: 鯵 | アジ | シマアジ | 鰺 | あじ | しまあじ | 縞鯵 | 関あじ | 真あじ, ko: 전갱이 }
 
 spanish mackerel:
   is: fish
@@ -112,7 +112,7 @@ sardine:
   usda: 26139180
   per100g: { kcal: 208, protein: 24.6, carb: 0, fat: 11.5, fibre: 0, sugar: 0, sodium: 307 }
   serving: 100
-  names: { en: pilchard | iwashi, es: sardina | sardinilla, fr: sardine, it: sarda | sarde | sardine, de: sardine | sardinen, pt: sardinha | petinga, nl: sardine | sardientjes, sv: sardin | sardiner, pl: sardynka | sardynki, cs: sardinka | sardinky, ru: сардина | иваси, uk: сардина, bg: сардина, el: σαρδέλα | σαρδέλες, tr: sardalya, ar: سردين, he: סרדין | סרדינים, hi: सार्डिन, th: ปลาซาร์ดีน | ปลากระป๋อง, vi: cá mòi, id: sarden | dencis | lemuru, ms: sardin, zh: 沙丁鱼, ja: 鰯 | いわし | イワシ | サーディン, ko: 정어리 }
+  names: { en: pilchard | iwashi, es: sardina | sardinilla | parrocha | parrochas | xouba | xoubas | sardinas de bota, fr: sardine, it: sarda | sarde | sardine, de: sardine | sardinen, pt: sardinha | petinga, nl: sardine | sardientjes, sv: sardin | sardiner, pl: sardynka | sardynki, cs: sardinka | sardinky, ru: сардина | иваси, uk: сардина, bg: сардина, el: σαρδέλα | σαρδέλες, tr: sardalya, ar: سردين, he: סרדין | סרדינים, hi: सार्डिन, th: ปลาซาร์ดีน | ปลากระป๋อง, vi: cá mòi, id: sarden | dencis | lemuru, ms: sardin, zh: 沙丁鱼, ja: 鰯 | いわし | イワシ | サーディン, ko: 정어리 }
 
 anchovy:
   is: fish
@@ -120,14 +120,14 @@ anchovy:
   per100g: { kcal: 210, protein: 28.9, carb: 0, fat: 9.7, fibre: 0, sugar: 0, sodium: 3668 }
   role: topping
   serving: 15
-  names: { en: anchovies | anchovy fillet | anchovy paste | white anchovy | alici | gentleman's relish | nethili | natholi | boquerones | acciughe | cantabrian anchovy | ortiz anchovy | anchoa | patum peperium, es: anchoa | anchoas | boquerón | boquerones, fr: anchois, it: acciuga | acciughe | alici | sardoni | cetarese | alla cetarese | pasta d'acciughe | pasta di acciughe, de: sardelle | sardellen | anchovis, pt: anchova | biqueirão | aliche | manjuba, nl: ansjovis, sv: ansjovis | sardeller, pl: anchois | sardela, cs: ančovičky | sardel, ru: анчоус | хамса, uk: анчоус | хамса, bg: аншоа | хамсия, el: αντζούγια | αντσούγια | γαύρος | γάβρος, tr: hamsi | ançüez, ar: أنشوجة | أنشوفة, he: אנשובי, hi: एंकोवी, th: แอนโชวี่ | ปลากะตัก, vi: cá cơm, id: ansovi, ms: ikan ansovi, zh: 凤尾鱼 | 鳀鱼 | 银鱼柳, ja: アンチョビ | カタクチイワシ, ko: 앤초비 | 안초비 | 엔초비 | 디포리 }
+  names: { en: anchovies | anchovy fillet | anchovy paste | white anchovy | alici | gentleman's relish | nethili | natholi | boquerones | acciughe | cantabrian anchovy | ortiz anchovy | anchoa | patum peperium, es: anchoa | anchoas | boquerón | boquerones | bocarte | bocartes | antxoa | antxoas | seitons | anxova | anxoves, fr: anchois, it: acciuga | acciughe | alici | sardoni | cetarese | alla cetarese | pasta d'acciughe | pasta di acciughe, de: sardelle | sardellen | anchovis, pt: anchova | biqueirão | aliche | manjuba, nl: ansjovis, sv: ansjovis | sardeller, pl: anchois | sardela, cs: ančovičky | sardel, ru: анчоус | хамса, uk: анчоус | хамса, bg: аншоа | хамсия, el: αντζούγια | αντσούγια | γαύρος | γάβρος, tr: hamsi | ançüez, ar: أنشوجة | أنشوفة, he: אנשובי, hi: एंकोवी, th: แอนโชวี่ | ปลากะตัก, vi: cá cơm, id: ansovi, ms: ikan ansovi, zh: 凤尾鱼 | 鳀鱼 | 银鱼柳, ja: アンチョビ | カタクチイワシ, ko: 앤초비 | 안초비 | 엔초비 | 디포리 }
 
 dried anchovy:
   is: anchovy
   usda: 167654
   nearest: true
   per100g: { kcal: 386, protein: 56.2, carb: 0, fat: 17.9, fibre: 0, sugar: 0, sodium: 420 }
-  names: { en: ikan bilis | niboshi | myeolchi | dilis | iriko, id: teri | ikan teri | teri medan | teri nasi | jengki | teri jengki, ms: ikan bilis | bilis | ikan bilis goreng | pusu, zh: 小鱼干 | 江鱼仔 | 丁香鱼 | 丁香小鱼, ja: 煮干し | 煮干 | いりこ | にぼし | 田作り | ごまめ, ko: 멸치 | 잔멸치 | 지리멸 | 지리멸치 | 세멸 | 중멸치 | 볶음멸치 | 실치 }
+  names: { en: ikan bilis | niboshi | myeolchi | dilis | iriko, id: teri | ikan teri | teri medan | teri nasi | jengki | teri jengki, ms: ikan bilis | bilis | ikan bilis goreng | pusu, zh: 小鱼干 | 江鱼仔 | 丁香鱼 | 丁香小鱼, ja: 煮干し | 煮干 | いりこ | にぼし | 田作り | ごまめ, ko: 멸치 | 잔멸치 | 지리멸 | 지리멸치 | 세멸 | 중멸치 | 볶음멸치 | 실치, nl: trie | teri }
 
 herring:
   is: fish
@@ -148,7 +148,7 @@ sprat:
   nearest: true
   per100g: { kcal: 208, protein: 24.6, carb: 0, fat: 11.5, fibre: 0, sugar: 0, sodium: 307 }
   serving: 80
-  names: { en: brisling | vendace, es: espadín, de: sprotte, nl: sprot, sv: skarpsill | siklöja, pl: szprot | szprotki | sielawa, cs: šproty, ru: шпроты | килька | тюлька | ряпушка, uk: шпроти | кілька | тюлька, tr: çaça, bg: трицона }
+  names: { en: brisling | vendace, es: espadín, de: sprotte, nl: sprot, sv: skarpsill | siklöja, pl: szprot | szprotki | sielawa, cs: šproty, ru: шпроты | килька | тюлька | ряпушка, uk: шпроти | кілька | тюлька, tr: çaça, bg: трицона, pt: espadilha, it: spratto }
 
 whitebait:
   is: fish
@@ -156,14 +156,14 @@ whitebait:
   nearest: true
   per100g: { kcal: 124, protein: 22.6, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 77 }
   serving: 100
-  names: { en: shirasu | icefish | silverfish | jako, es: chanquetes, fr: blanchaille, it: bianchetti | latterini | paranza | neonata | gianchetti | rossetti, el: γόπα, tr: gümüş balığı, zh: 银鱼 | 白饭鱼 | 吻仔鱼 | 丁香小鱼干, ja: しらす | シラス | じゃこ | ちりめん | 白魚 | きびなご | ちりめんじゃこ | 釜揚げしらす | 小女子, ko: 뱅어 | 뱅어포, th: ปลาข้าวสาร | ปลาฉิ้งฉ้าง }
+  names: { en: shirasu | icefish | silverfish | jako, es: chanquetes, fr: blanchaille, it: bianchetti | latterini | neonata | gianchetti | rossetti, el: γόπα, tr: gümüş balığı, zh: 银鱼 | 白饭鱼 | 吻仔鱼 | 丁香小鱼干, ja: しらす | シラス | じゃこ | ちりめん | 白魚 | きびなご | ちりめんじゃこ | 釜揚げしらす | 小女子, ko: 뱅어 | 뱅어포, th: ปลาข้าวสาร | ปลาฉิ้งฉ้าง }
 
 smelt:
   is: fish
   usda: 175147
   per100g: { kcal: 124, protein: 22.6, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 77 }
   serving: 100
-  names: { en: capelin | shishamo | wakasagi, es: pejerrey, fr: éperlan, de: stint, nl: spiering, ru: корюшка | мойва, uk: мойва, zh: 多春鱼 | 柳叶鱼, ja: ししゃも | シシャモ | わかさぎ | ワカサギ, ko: 빙어 | 열빙어 | 시샤모 | 도루묵 | 시사모, vi: cá trứng, sv: nors, th: ปลาไข่ }
+  names: { en: capelin | shishamo | wakasagi, es: pejerrey, fr: éperlan, de: stint | lodde | kapelan, nl: spiering, ru: корюшка | мойва, uk: мойва, zh: 多春鱼 | 柳叶鱼, ja: ししゃも | シシャモ | わかさぎ | ワカサギ, ko: 빙어 | 열빙어 | 시샤모 | 도루묵 | 시사모, vi: cá trứng, sv: nors, th: ปลาไข่ }
 
 saury:
   is: fish
@@ -186,7 +186,7 @@ salt cod:
   nearest: true
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 218 }
   serving: 130
-  names: { en: salted cod | bacalao | bacalhau | baccala | saltfish | stockfish, es: bacalao salado, fr: morue, it: baccalà | stoccafisso, de: stockfisch | klippfisch, pt: bacalhau, nl: bakkeljauw | stokvis, sv: lutfisk }
+  names: { en: salted cod | bacalao | bacalhau | baccala | saltfish | stockfish, es: bacalao salado, fr: morue, it: baccalà | stoccafisso | stocco | pesce stocco | pescestocco, de: stockfisch | klippfisch, pt: bacalhau, nl: bakkeljauw | stokvis, sv: lutfisk }
 
 black cod:
   is: fish
@@ -266,14 +266,14 @@ sole:
   usda: 174197
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   serving: 170
-  names: { en: dover sole | lemon sole | petrale | megrim | slip sole | witch sole | grey sole | gray sole | rex sole | torbay sole | sogliola, es: lenguado, fr: sole | limande, it: sogliola, de: seezunge | rotzunge, pt: linguado, nl: zeetong | sliptong | tongfilet | tong | tongschar, sv: sjötunga | bergtunga | rödtunga, pl: sola, cs: mořský jazyk, ru: морской язык, uk: морський язик, bg: морски език, el: γλώσσα, tr: dil balığı, ar: سمك موسى, he: דג סול | סול, hi: सोल मछली, th: ปลาลิ้นหมา, vi: cá lưỡi trâu, id: ikan lidah, ms: ikan lidah, zh: 龙利鱼 | 龙利 | 鳎鱼 | 鳎目 | 鳎 | 舌头鱼 | 塔嘛鱼 | 鳎目鱼 | 龙脷 | 挞沙, ja: 舌平目 | 舌びらめ, ko: 서대 }
+  names: { en: dover sole | lemon sole | petrale | megrim | slip sole | witch sole | grey sole | gray sole | rex sole | torbay sole | sogliola, es: lenguado | lenguadina | tapaculos, fr: sole | limande, it: sogliola, de: seezunge | rotzunge, pt: linguado, nl: zeetong | sliptong | tongfilet | tong | tongschar, sv: sjötunga | bergtunga | rödtunga, pl: sola, cs: mořský jazyk, ru: морской язык, uk: морський язик, bg: морски език, el: γλώσσα, tr: dil balığı, ar: سمك موسى, he: דג סול | סול, hi: सोल मछली, th: ปลาลิ้นหมา, vi: cá lưỡi trâu, id: ikan lidah, ms: ikan lidah, zh: 龙利鱼 | 龙利 | 鳎鱼 | 鳎目 | 鳎 | 舌头鱼 | 塔嘛鱼 | 鳎目鱼 | 龙脷 | 挞沙, ja: 舌平目 | 舌びらめ, ko: 서대 }
 
 plaice:
   is: white fish
   usda: 174197
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   serving: 170
-  names: { en: sand dab | sanddab | dab, es: platija | solla | acedía | gallo de mar | filete de gallo | gallo a la plancha | filetes de gallo | pez gallo | gallo, fr: plie | carrelet, it: platessa, de: scholle | schollen, pt: solha, nl: schol | schar, sv: rödspätta | spätta, pl: gładzica, cs: platýs }
+  names: { en: sand dab | sanddab | dab, es: platija | solla | acedía | gallo de mar | filete de gallo | gallo a la plancha | filetes de gallo | pez gallo | gallo, fr: plie | carrelet, it: platessa, de: scholle | schollen | goldbutt, pt: solha, nl: schol | schar, sv: rödspätta | spätta, pl: gładzica, cs: platýs }
 
 flounder:
   is: white fish
@@ -344,7 +344,7 @@ mahi mahi:
   usda: 171992
   per100g: { kcal: 109, protein: 23.7, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 113 }
   serving: 170
-  names: { en: mahi | mahimahi | dolphinfish | dolphin, es: lampuga | pez dorado, fr: coryphène, it: lampuga, de: goldmakrele, pt: peixe dourado, zh: 鬼头刀, ja: シイラ | マヒマヒ }
+  names: { en: mahi | mahimahi | dolphinfish | dolphin, es: lampuga | pez dorado | llampuga, fr: coryphène, it: lampuga, de: goldmakrele, pt: peixe dourado, zh: 鬼头刀, ja: シイラ | マヒマヒ }
 
 swordfish:
   is: fish
@@ -360,7 +360,7 @@ marlin:
   nearest: true
   per100g: { kcal: 172, protein: 23.5, carb: 0, fat: 7.9, fibre: 0, sugar: 0, sodium: 97 }
   tags: [scaleless]
-  names: { en: sailfish | kajiki, es: marlín, ru: марлин, vi: cá cờ, zh: 旗鱼, ja: カジキ | かじき, ko: 청새치 }
+  names: { en: sailfish | kajiki, es: marlín | picudo | aguja palá, ru: марлин, vi: cá cờ, zh: 旗鱼, ja: カジキ | かじき, ko: 청새치, pt: agulhão }
 
 wahoo:
   is: fish
@@ -381,7 +381,7 @@ john dory:
   usda: 174197
   nearest: true
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
-  names: { en: dory | st pierre, es: pez de san pedro, fr: saint-pierre, it: pesce san pietro | san pietro, de: petersfisch, pt: peixe-galo, nl: zonnevis, el: χριστόψαρο, tr: dülger, ko: 달고기, sv: sanktpersfisk }
+  names: { en: dory | st pierre, es: pez de san pedro | gallopedro | san pedro | sanmartiño, fr: saint-pierre, it: pesce san pietro | san pietro, de: petersfisch, pt: peixe-galo, nl: zonnevis, el: χριστόψαρο, tr: dülger, ko: 달고기, sv: sanktpersfisk }
 
 red mullet:
   is: fish
@@ -414,7 +414,7 @@ pomfret:
   usda: 173683
   nearest: true
   per100g: { kcal: 211, protein: 23.7, carb: 0, fat: 12.1, fibre: 0, sugar: 0, sodium: 76 }
-  names: { en: pompano | paplet | monchong, es: palometa | pámpano | reineta | japuta | cojinova, ar: زبيدي, hi: पॉम्फ्रेट | पापलेट, th: ปลาจะละเม็ด, vi: cá chim, id: bawal, ms: bawal, zh: 鲳鱼 | 鲳 | 平鱼 | 仓鱼 | 昌鱼, ja: マナガツオ, ko: 병어 }
+  names: { en: pompano | paplet | monchong, es: palometa | pámpano | reineta | japuta | cojinova | castañeta | cojinoba, ar: زبيدي, hi: पॉम्फ्रेट | पापलेट, th: ปลาจะละเม็ด, vi: cá chim, id: bawal, ms: bawal, zh: 鲳鱼 | 鲳 | 平鱼 | 仓鱼 | 昌鱼, ja: マナガツオ, ko: 병어 }
 
 croaker:
   is: fish
@@ -429,7 +429,7 @@ hairtail:
   nearest: true
   per100g: { kcal: 158, protein: 23.6, carb: 0, fat: 6.3, fibre: 0, sugar: 0, sodium: 66 }
   tags: [scaleless]
-  names: { en: beltfish | ribbonfish | cutlassfish | scabbardfish | scabbard fish, it: pesce sciabola | spatola | pesce spatola | pesce bandiera, pt: peixe-espada, id: layur, zh: 带鱼 | 白带鱼 | 刀鱼 | 牙带, ja: 太刀魚 | タチウオ, ko: 갈치, vi: cá hố, fr: sabre }
+  names: { en: beltfish | ribbonfish | cutlassfish | scabbardfish | scabbard fish, it: pesce sciabola | spatola | pesce spatola | pesce bandiera, pt: peixe-espada | espada | espada preto, id: layur, zh: 带鱼 | 白带鱼 | 刀鱼 | 牙带, ja: 太刀魚 | タチウオ, ko: 갈치, vi: cá hố, fr: sabre }
 
 milkfish:
   is: fish
@@ -441,7 +441,7 @@ bluefish:
   is: fish
   usda: 174229
   per100g: { kcal: 159, protein: 25.7, carb: 0, fat: 5.4, fibre: 0, sugar: 0, sodium: 77 }
-  names: { ru: луфарь, bg: лефер | чернокоп, el: γοφάρι, tr: lüfer | çinekop | sarıkanat | kofana }
+  names: { ru: луфарь, bg: лефер | чернокоп, el: γοφάρι, tr: lüfer | çinekop | sarıkanat | kofana, es: anjova }
 
 escolar:
   is: fish
@@ -490,7 +490,7 @@ freshwater fish:
   usda: 174185
   nearest: true
   per100g: { kcal: 162, protein: 22.9, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 63 }
-  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará, pl: lin | płoć | miętus, cs: amur | lín | mník | tolstolobik, ru: плотва | речная рыба | чир | пелядь | линь | язь | жерех, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼 | 笋壳, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ, bg: бял амур | амур | платика, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리, uk: минь | лин }
+  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río | bocachico | cachama | gamitana | boquichico | tararira | pejelagarto, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará | cachara | piapara | piraputanga | pirarara | tambacu | piramutaba | piaba | piabinha | dourado assado | dourado grelhado | filé de dourado | posta de dourado, pl: lin | płoć | miętus, cs: amur | lín | mník | tolstolobik, ru: плотва | речная рыба | чир | пелядь | линь | язь | жерех, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼 | 笋壳, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ, bg: бял амур | амур | платика, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리, uk: минь | лин }
 
 perch:
   is: fish
@@ -539,7 +539,7 @@ eel:
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
   tags: [scaleless]
   serving: 100
-  names: { en: freshwater eel | elver | lamprey | loach, es: anguila | angulas, fr: anguille | lamproie, it: anguilla | capitone, de: aal, pt: enguia | lampreia, nl: paling | aal, sv: ål, pl: węgorz, cs: úhoř, ru: угорь | угря | угрём, uk: вугор | вугра | вугром | вугрем, bg: змиорка, el: χέλι, tr: yılan balığı, ar: ثعبان البحر | أنقليس | ثعابين, he: צלופח, hi: ईल | बाम मछली, th: ปลาไหล, vi: lươn | cá chình | cá kèo | chạch | cá chạch | chình | cá lạc | lịch | cá ninja, id: belut | sidat, ms: belut, zh: 鳗鱼 | 鳗 | 鳝鱼 | 黄鳝 | 鳝 | 泥鳅 | 鳅 | 鳝段 | 鳝丝 | 白鳝 | 鳗鲡 | 鳝片 | 七鳃鳗, ja: うなぎ | ウナギ | 鰻 | どじょう, ko: 장어 | 민물장어 | 미꾸라지 | 꼼장어 | 곰장어 | 먹장어 | 추어 }
+  names: { en: freshwater eel | elver | lamprey | loach, es: anguila | angulas | lamprea | morena frita | morena en adobo, fr: anguille | lamproie, it: anguilla | capitone, de: aal, pt: enguia | lampreia, nl: paling | aal, sv: ål, pl: węgorz, cs: úhoř, ru: угорь | угря | угрём, uk: вугор | вугра | вугром | вугрем, bg: змиорка, el: χέλι, tr: yılan balığı, ar: ثعبان البحر | أنقليس | ثعابين, he: צלופח, hi: ईल | बाम मछली, th: ปลาไหล, vi: lươn | cá chình | cá kèo | chạch | cá chạch | chình | cá lạc | lịch | cá ninja, id: belut | sidat, ms: belut, zh: 鳗鱼 | 鳗 | 鳝鱼 | 黄鳝 | 鳝 | 泥鳅 | 鳅 | 鳝段 | 鳝丝 | 白鳝 | 鳗鲡 | 鳝片 | 七鳃鳗, ja: うなぎ | ウナギ | 鰻 | どじょう, ko: 장어 | 민물장어 | 미꾸라지 | 꼼장어 | 곰장어 | 먹장어 | 추어 }
 
 unagi:
   is: eel
@@ -555,7 +555,7 @@ conger eel:
   usda: 174194
   nearest: true
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
-  names: { en: conger | anago | sea eel | hamo, es: congrio, fr: congre, it: grongo, pt: congro | safio, zh: 星鳗 | 海鳗, ja: 穴子 | あなご | アナゴ | 鱧 | ハモ | はも | 煮穴子, ko: 붕장어 | 아나고 }
+  names: { en: conger | anago | sea eel | hamo, es: congrio, fr: congre, it: grongo, pt: congro | safio, zh: 星鳗 | 海鳗, ja: 穴子 | あなご | アナゴ | 鱧 | ハモ | はも | 煮穴子, ko: 붕장어 | 아나고, de: meeraal }
 
 skate:
   is: fish
@@ -587,7 +587,7 @@ dried fish:
   usda: 174190
   per100g: { kcal: 290, protein: 62.8, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 7027 }
   serving: 30
-  names: { en: salted fish | salt fish | bombay duck | bombil | tuyo | daing, es: pescado seco, fr: poisson séché, it: pesce essiccato, de: trockenfisch, pt: peixe seco, nl: gedroogde vis, sv: torkad fisk, pl: suszona ryba, cs: sušená ryba, ru: вобла | вяленая рыба, uk: тараня, bg: чироз, el: τσίρος, tr: kurutulmuş balık, ar: سمك مجفف, he: דג מיובש, hi: बोंबिल, th: ปลาเค็ม | ปลาแห้ง | ทาโร่, vi: cá khô | khô cá | cá mặn | khô cá đuối | khô cá sặc | khô sặc, id: ikan asin | jambal | jambal roti | gabus asin | klotok, ms: ikan masin | ikan kering | talang masin | ikan talang | gelama masin, zh: 咸鱼 | 鱼干 | 鲞, ja: 干物 | みりん干し | 丸干し | たたみいわし | めざし | くさや, ko: 쥐포 | 어포 | 대구포 | 아귀포 }
+  names: { en: salted fish | salt fish | bombay duck | bombil | tuyo | daing, es: pescado seco | salazones | salazón, fr: poisson séché, it: pesce essiccato, de: trockenfisch, pt: peixe seco, nl: gedroogde vis, sv: torkad fisk, pl: suszona ryba, cs: sušená ryba, ru: вобла | вяленая рыба, uk: тараня, bg: чироз, el: τσίρος, tr: kurutulmuş balık, ar: سمك مجفف, he: דג מיובש, hi: बोंबिल, th: ปลาเค็ม | ปลาแห้ง | ทาโร่, vi: cá khô | khô cá | cá mặn | khô cá đuối | khô cá sặc | khô sặc, id: ikan asin | jambal | jambal roti | gabus asin | klotok, ms: ikan masin | ikan kering | talang masin | ikan talang | gelama masin, zh: 咸鱼 | 鱼干 | 鲞, ja: 干物 | みりん干し | 丸干し | たたみいわし | めざし | くさや, ko: 쥐포 | 어포 | 대구포 | 아귀포 }
 
 smoked fish:
   is: fish

@@ -26,7 +26,7 @@ wheat:
   tags: [fodmap]
   role: starch
   serving: 40
-  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun, es: trigo, fr: blé | froment | blé dur, it: grano | frumento | grano duro, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit, sv: vete, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний, bg: пшеница | пшеничен | жито, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
+  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний, bg: пшеница | пшеничен | жито, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
 
 wheat flour:
   is: wheat
@@ -86,7 +86,7 @@ couscous:
   per100g: { kcal: 112, protein: 3.8, carb: 23.2, fat: 0.2, fibre: 1.4, sugar: 0.1, sodium: 5 }
   tags: [refined]
   serving: 160
-  names: { en: cous cous | pearl couscous | israeli couscous | giant couscous | maftoul, es: cuscús, fr: couscous, it: cuscus | couscous, de: couscous | cous cous, pt: cuscuz marroquino | cuscuz, nl: couscous, sv: couscous, pl: kuskus, cs: kuskus, ru: кускус | кус-кус | птитим, uk: кускус, bg: кускус | кус-кус, el: κουσκούς, tr: kuskus, ar: كسكس | كسكسي | مفتول, he: קוסקוס, hi: कूसकूस, th: คูสคูส, vi: couscous, id: kuskus, ms: kuskus, zh: 古斯米 | 库斯库斯, ja: クスクス, ko: 쿠스쿠스 }
+  names: { en: cous cous | pearl couscous | israeli couscous | giant couscous | maftoul, es: cuscús, fr: couscous, it: cuscus | couscous, de: couscous | cous cous, pt: cuscuz marroquino | cuscuz, nl: couscous, sv: couscous | pärlcouscous, pl: kuskus, cs: kuskus, ru: кускус | кус-кус | птитим, uk: кускус, bg: кускус | кус-кус, el: κουσκούς, tr: kuskus, ar: كسكس | كسكسي | مفتول, he: קוסקוס, hi: कूसकूस, th: คูสคูส, vi: couscous, id: kuskus, ms: kuskus, zh: 古斯米 | 库斯库斯, ja: クスクス, ko: 쿠스쿠스 }
 
 barley:
   is: gluten
@@ -112,7 +112,7 @@ rye:
   tags: [fodmap]
   role: starch
   serving: 45
-  names: { es: centeno, fr: seigle, it: segale, de: roggen, pt: centeio, nl: rogge, sv: råg, pl: żyto | żytni, cs: žito | žitný, ru: рожь | ржаной, uk: жито | житній, bg: ръж | ръжен, el: σίκαλη | σικάλεως, tr: çavdar, ar: جاودار, he: שיפון, hi: राई अनाज, th: ข้าวไรย์, vi: lúa mạch đen, id: gandum hitam, ms: gandum rai, zh: 黑麦 | 裸麦, ja: ライ麦, ko: 호밀 }
+  names: { es: centeno, fr: seigle, it: segale, de: roggen, pt: centeio, nl: rogge, sv: råg | rågkärnor | rågkli | rågkross, pl: żyto | żytni, cs: žito | žitný, ru: рожь | ржаной, uk: жито | житній, bg: ръж | ръжен, el: σίκαλη | σικάλεως, tr: çavdar, ar: جاودار, he: שיפון, hi: राई अनाज, th: ข้าวไรย์, vi: lúa mạch đen, id: gandum hitam, ms: gandum rai, zh: 黑麦 | 裸麦, ja: ライ麦, ko: 호밀 }
 
 rye flour:
   is: rye
@@ -234,14 +234,14 @@ rice:
   tags: [grain]
   role: starch
   serving: 180
-  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo, ar: أرز | رز | تمن | عيش أبيض, he: אורז, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า | ไรซ์, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad | ofada | ofada rice }
+  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz | arroz malandro | arroz malandrinho, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo, ar: أرز | رز | تمن | عيش أبيض, he: אורז, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า | ไรซ์, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad | ofada | ofada rice }
 
 white rice:
   is: rice
   usda: 168878
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
   tags: [refined]
-  names: { en: long-grain rice | broken rice | chawal | gohan, de: langkornreis, zh: 白米, ja: 白米, ko: 백미 }
+  names: { en: long-grain rice | broken rice | chawal | gohan, de: langkornreis, zh: 白米, ja: 白米, ko: 백미, nl: nasi poetih }
 
 brown rice:
   is: rice

@@ -153,7 +153,7 @@ lemongrass:
   usda: 168573
   per100g: { kcal: 99, protein: 1.8, carb: 25.3, fat: 0.5, fibre: 0, sugar: 0, sodium: 6 }
   serving: 6
-  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe | capim santo, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון, hi: लेमनग्रास, th: ตะไคร้, vi: sả | xả, id: serai | sereh | serei, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
+  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela | hierba luisa | hierbaluisa, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe | capim santo, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון, hi: लेमनग्रास, th: ตะไคร้, vi: sả | xả, id: serai | sereh | serei, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
 
 kaffir lime leaf:
   is: herb
@@ -253,7 +253,7 @@ spice:
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   role: seasoning
   serving: 2
-  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos, nl: specerijen, sv: kryddor, pl: przyprawy, cs: koření, ru: специи | пряности | приправы, uk: спеції | прянощі, bg: подправки, el: μπαχαρικά, tr: baharat, ar: بهارات | توابل | تتبيلة | خلطة | متبلة, he: תבלינים, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
+  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos, nl: specerijen | boemboe, sv: kryddor, pl: przyprawy, cs: koření, ru: специи | пряности | приправы, uk: спеції | прянощі, bg: подправки, el: μπαχαρικά, tr: baharat, ar: بهارات | توابل | تتبيلة | خلطة | متبلة, he: תבלינים, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
 
 salt:
   usda: 173468

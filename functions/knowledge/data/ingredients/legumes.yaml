@@ -15,7 +15,7 @@ bean:
   nearest: true
   per100g: { kcal: 143, protein: 9, carb: 26.2, fat: 0.7, fibre: 9, sugar: 0.3, sodium: 238 }
   tags: [fodmap]
-  names: { en: mixed beans | frijoles | fagioli, es: frijol | frijoles | alubias | judías | porotos | habichuelas | ayocote, fr: haricot | haricots, it: fagioli | fagiolo, de: bohne | bohnen, pt: feijão | feijões, nl: bonen | boon, sv: böna | bönor | bön, pl: fasola | fasolowy | fasolka, cs: fazole | fazolový, ru: фасоль | фасолевый, uk: квасоля | квасолевий, bg: боб | фасул, el: φασόλια | φασόλι, tr: fasulye, ar: فاصوليا | فاصولياء, he: שעועית, hi: बीन्स | सेम, th: ถั่วเมล็ดแห้ง, vi: đỗ | hạt đậu, id: kacang jogo, ms: kacang kering, zh: 豆, ja: 豆 | ビーンズ | まめ, ko: 빈스 }
+  names: { en: mixed beans | frijoles | fagioli, es: frijol | frijoles | alubias | judías | porotos | habichuelas | ayocote | caparrones | frejol | frejoles | panamito | fesols, fr: haricot | haricots, it: fagioli | fagiolo, de: bohne | bohnen, pt: feijão | feijões, nl: bonen | boon, sv: böna | bönor | bön, pl: fasola | fasolowy | fasolka, cs: fazole | fazolový, ru: фасоль | фасолевый, uk: квасоля | квасолевий, bg: боб | фасул, el: φασόλια | φασόλι, tr: fasulye, ar: فاصوليا | فاصولياء, he: שעועית, hi: बीन्स | सेम, th: ถั่วเมล็ดแห้ง, vi: đỗ | hạt đậu, id: kacang jogo, ms: kacang kering, zh: 豆, ja: 豆 | ビーンズ | まめ, ko: 빈스 }
 
 black bean:
   is: bean
@@ -63,7 +63,7 @@ black-eyed pea:
   is: bean
   usda: 175252
   per100g: { kcal: 116, protein: 7.7, carb: 20.8, fat: 0.5, fibre: 6.5, sugar: 3.3, sodium: 240 }
-  names: { en: black-eyed bean | cowpea | lobia | blackeye pea | field pea | sea island red pea | crowder pea | lady pea | purple hull | pink eye pea | zipper pea, pt: feijão frade | feijão fradinho | feijão de corda | feijão manteiguinha, el: μαυρομάτικα, tr: börülce, ar: لوبيا, hi: लोबिया, zh: 眉豆, de: augenbohne, id: tolo | kacang tolo }
+  names: { en: black-eyed bean | cowpea | lobia | blackeye pea | field pea | sea island red pea | crowder pea | lady pea | purple hull | pink eye pea | zipper pea, pt: feijão frade | feijão fradinho | feijão de corda | feijão manteiguinha, el: μαυρομάτικα, tr: börülce, ar: لوبيا, hi: लोबिया, zh: 眉豆, de: augenbohne, id: tolo | kacang tolo, es: carillas }
 
 mung bean:
   is: bean

@@ -31,7 +31,7 @@ peanut butter:
   per100g: { kcal: 598, protein: 22.2, carb: 22.3, fat: 51.4, fibre: 5, sugar: 10.5, sodium: 426 }
   sometimes: [soy]
   serving: 30
-  names: { en: peanut paste | groundnut paste | pb | peanutbutter | skippy | jif | pb2 | pbfit | p butter | pnut butter | pnut btr | peanut btr, es: mantequilla de cacahuete | mantequilla de maní | crema de cacahuete | crema de cacahuate | mantequilla de cacahuate | crema de maní | manteca de maní, fr: beurre de cacahuète | beurre d'arachide | pâte d'arachide, it: burro di arachidi | burro d'arachidi | crema di arachidi, de: erdnussbutter | erdnussmus | erdnusscreme | erdnusspaste, pt: manteiga de amendoim | pasta de amendoim, nl: pindakaas, sv: jordnötssmör, pl: masło orzechowe | masło arachidowe, cs: arašídové máslo | burákové máslo, ru: арахисовая паста | арахисовое масло, uk: арахісова паста | арахісове масло, bg: фъстъчено масло | фъстъчен тахан, el: φυστικοβούτυρο | φιστικοβούτυρο, tr: fıstık ezmesi | yer fıstığı ezmesi, ar: زبدة الفول السوداني | زبدة فول سوداني, he: חמאת בוטנים, hi: पीनट बटर | मूंगफली का मक्खन, th: เนยถั่ว | เนยถั่วลิสง, vi: bơ đậu phộng | bơ lạc, id: selai kacang | mentega kacang | skippy, ms: mentega kacang, zh: 花生酱, ja: ピーナッツバター | ピーナツバター, ko: 땅콩버터 | 피넛버터 | 땅콩잼 }
+  names: { en: peanut paste | groundnut paste | pb | peanutbutter | skippy | jif | pb2 | pbfit | p butter | pnut butter | pnut btr | peanut btr, es: mantequilla de cacahuete | mantequilla de maní | crema de cacahuete | crema de cacahuate | mantequilla de cacahuate | crema de maní | manteca de maní | pasta de maní | pasta de cacahuate | pasta de cacahuete, fr: beurre de cacahuète | beurre d'arachide | pâte d'arachide, it: burro di arachidi | burro d'arachidi | crema di arachidi, de: erdnussbutter | erdnussmus | erdnusscreme | erdnusspaste, pt: manteiga de amendoim | pasta de amendoim | amendocrem, nl: pindakaas, sv: jordnötssmör, pl: masło orzechowe | masło arachidowe, cs: arašídové máslo | burákové máslo, ru: арахисовая паста | арахисовое масло, uk: арахісова паста | арахісове масло, bg: фъстъчено масло | фъстъчен тахан, el: φυστικοβούτυρο | φιστικοβούτυρο, tr: fıstık ezmesi | yer fıstığı ezmesi, ar: زبدة الفول السوداني | زبدة فول سوداني, he: חמאת בוטנים, hi: पीनट बटर | मूंगफली का मक्खन, th: เนยถั่ว | เนยถั่วลิสง, vi: bơ đậu phộng | bơ lạc, id: selai kacang | mentega kacang | skippy, ms: mentega kacang, zh: 花生酱, ja: ピーナッツバター | ピーナツバター, ko: 땅콩버터 | 피넛버터 | 땅콩잼 }
 
 peanut snack:
   is: peanut
@@ -47,7 +47,7 @@ almond:
   is: tree nut
   usda: 170567
   per100g: { kcal: 579, protein: 21.2, carb: 21.6, fat: 49.9, fibre: 12.5, sugar: 4.4, sodium: 1 }
-  names: { en: flaked almonds | slivered almonds | marcona | badam | badami | amandine | almondine | mandorle | mandorla | amande | smokehouse almonds | jordan almonds | sugared almonds | almd, es: almendra | almendrado, fr: amande | amandine | amandes effilées, it: mandorla | mandorle | mandorlato | granella di mandorle, de: mandel | mandeln, pt: amêndoa, nl: amandel | amandelen, sv: mandel | mandlar, pl: migdał | migdały | migdałowy, cs: mandle | mandlový, ru: миндаль | миндальный, uk: мигдаль | мигдальний | мигдалевий, bg: бадем | бадеми | бадемов, el: αμύγδαλο | αμύγδαλα | αμυγδάλου, tr: badem | bademli | çağla, ar: لوز, he: שקד | שקדים, hi: बादाम | बादामी | आलमंड, th: อัลมอนด์ | แอลมอนด์ | อัลมอน | อัลม่อน, vi: hạnh nhân, id: almond | kacang almond | almon | badam, ms: badam | kacang badam, zh: 杏仁 | 扁桃仁 | 巴旦木 | 杏片 | 大杏仁 | 巴旦杏 | 巴达木 | 扁桃, ja: アーモンド | アマンド | アマンディーヌ, ko: 아몬드 | 아망드 }
+  names: { en: flaked almonds | slivered almonds | marcona | badam | badami | amandine | almondine | mandorle | mandorla | amande | smokehouse almonds | jordan almonds | sugared almonds | almd, es: almendra | almendrado | almendra tostada | almendras tostadas, fr: amande | amandine | amandes effilées, it: mandorla | mandorle | mandorlato | granella di mandorle, de: mandel | mandeln, pt: amêndoa, nl: amandel | amandelen, sv: mandel | mandlar, pl: migdał | migdały | migdałowy, cs: mandle | mandlový, ru: миндаль | миндальный, uk: мигдаль | мигдальний | мигдалевий, bg: бадем | бадеми | бадемов, el: αμύγδαλο | αμύγδαλα | αμυγδάλου, tr: badem | bademli | çağla, ar: لوز, he: שקד | שקדים, hi: बादाम | बादामी | आलमंड, th: อัลมอนด์ | แอลมอนด์ | อัลมอน | อัลม่อน, vi: hạnh nhân, id: almond | kacang almond | almon | badam, ms: badam | kacang badam, zh: 杏仁 | 扁桃仁 | 巴旦木 | 杏片 | 大杏仁 | 巴旦杏 | 巴达木 | 扁桃, ja: アーモンド | アマンド | アマンディーヌ, ko: 아몬드 | 아망드 }
 
 almond flour:
   is: almond
@@ -77,7 +77,7 @@ walnut:
   is: tree nut
   usda: 170187
   per100g: { kcal: 654, protein: 15.2, carb: 13.7, fat: 65.2, fibre: 6.7, sugar: 2.6, sodium: 2 }
-  names: { en: black walnut | akhrot | noci | pickled walnut | wet walnuts | wet nuts | grenoble walnut, es: nuez | nueces | nuez de castilla, fr: noix | cerneaux de noix, it: noce | noci | gherigli | granella di noci, de: walnuss | walnüsse | walnuß | walnusskerne, pt: noz | nozes, nl: walnoot | walnoten | okkernoot, sv: valnöt | valnötter | valnöts, pl: orzech włoski | orzechy włoskie, cs: vlašský ořech | vlašské ořechy, ru: грецкий орех | грецкие орехи | грецкий, uk: волоський горіх | грецький горіх, bg: орех | орехи | орехов | орехови ядки, el: καρύδι | καρύδια | καρυδιού, tr: ceviz | cevizli, ar: جوز | عين الجمل | عين جمل | جوز عين الجمل | كركاع, he: אגוזי מלך | אגוז מלך, hi: अखरोट | वॉलनट, th: วอลนัท | วอลนัต, vi: óc chó | hạt óc chó | quả óc chó, id: kenari | kacang kenari | walnut, ms: walnut | kacang walnut, zh: 核桃 | 核桃仁 | 胡桃 | 合桃 | 桃仁 | 琥珀桃仁, ja: くるみ | クルミ | 胡桃 | ウォールナッツ, ko: 호두 | 월넛 }
+  names: { en: black walnut | akhrot | noci | pickled walnut | wet walnuts | wet nuts | grenoble walnut, es: nuez | nueces | nuez de castilla | nuez tostada | nueces tostadas, fr: noix | cerneaux de noix, it: noce | noci | gherigli | granella di noci, de: walnuss | walnüsse | walnuß | walnusskerne, pt: noz | nozes, nl: walnoot | walnoten | okkernoot, sv: valnöt | valnötter | valnöts, pl: orzech włoski | orzechy włoskie, cs: vlašský ořech | vlašské ořechy, ru: грецкий орех | грецкие орехи | грецкий, uk: волоський горіх | грецький горіх, bg: орех | орехи | орехов | орехови ядки, el: καρύδι | καρύδια | καρυδιού, tr: ceviz | cevizli, ar: جوز | عين الجمل | عين جمل | جوز عين الجمل | كركاع, he: אגוזי מלך | אגוז מלך, hi: अखरोट | वॉलनट, th: วอลนัท | วอลนัต, vi: óc chó | hạt óc chó | quả óc chó, id: kenari | kacang kenari | walnut, ms: walnut | kacang walnut, zh: 核桃 | 核桃仁 | 胡桃 | 合桃 | 桃仁 | 琥珀桃仁, ja: くるみ | クルミ | 胡桃 | ウォールナッツ, ko: 호두 | 월넛 }
 
 cashew:
   is: tree nut
@@ -85,7 +85,7 @@ cashew:
   per100g: { kcal: 574, protein: 15.3, carb: 32.7, fat: 46.4, fibre: 3, sugar: 5, sodium: 16 }
   tags: [fodmap]
   serving: 22
-  names: { en: cashew nut | cashewnut | kaju | cashew paste | cashew butter | kasoy | cajou, es: anacardo | marañón | castaña de cajú | nuez de la india | cajú | merey | castañas de cajú | nuez de marañón, fr: noix de cajou | cajou | anacarde, it: anacardi | anacardio, de: cashew | cashewnuss | cashewnüsse | cashewkerne | kaschunuss, pt: castanha de caju | caju | xerém de caju, nl: cashewnoot | cashewnoten | cashew, sv: cashewnöt | cashewnötter | cashew, pl: nerkowiec | nerkowce | orzechy nerkowca, cs: kešu | kešu oříšky, ru: кешью, uk: кеш'ю | кешью, bg: кашу, el: κάσιους, tr: kaju | kaju fıstığı, ar: كاجو, he: קשיו, hi: काजू, th: เม็ดมะม่วงหิมพานต์ | มะม่วงหิมพานต์ | เม็ดมะม่วง, vi: hạt điều | hột điều | điều | đào lộn hột, id: kacang mete | kacang mede | mete | mede, ms: gajus | kacang gajus, zh: 腰果, ja: カシューナッツ | カシュー, ko: 캐슈넛 | 캐슈너트 | 캐슈 | 캐쉬넛 }
+  names: { en: cashew nut | cashewnut | kaju | cashew paste | cashew butter | kasoy | cajou, es: anacardo | marañón | castaña de cajú | nuez de la india | cajú | merey | castañas de cajú | nuez de marañón, fr: noix de cajou | cajou | anacarde, it: anacardi | anacardio, de: cashew | cashewnuss | cashewnüsse | cashewkerne | kaschunuss, pt: castanha de caju | caju | xerém de caju | xerém de castanha, nl: cashewnoot | cashewnoten | cashew, sv: cashewnöt | cashewnötter | cashew, pl: nerkowiec | nerkowce | orzechy nerkowca, cs: kešu | kešu oříšky, ru: кешью, uk: кеш'ю | кешью, bg: кашу, el: κάσιους, tr: kaju | kaju fıstığı, ar: كاجو, he: קשיו, hi: काजू, th: เม็ดมะม่วงหิมพานต์ | มะม่วงหิมพานต์ | เม็ดมะม่วง, vi: hạt điều | hột điều | điều | đào lộn hột, id: kacang mete | kacang mede | mete | mede, ms: gajus | kacang gajus, zh: 腰果, ja: カシューナッツ | カシュー, ko: 캐슈넛 | 캐슈너트 | 캐슈 | 캐쉬넛 }
 
 pistachio:
   is: tree nut
@@ -100,7 +100,7 @@ hazelnut:
   usda: 170581
   per100g: { kcal: 628, protein: 15, carb: 16.7, fat: 60.8, fibre: 9.7, sugar: 4.3, sodium: 0 }
   serving: 14
-  names: { en: filbert | cobnut | hazel nut | nocciola | hazelnut paste | nocciole | piedmont hazelnut | kentish cobnut, es: avellana, fr: noisette, it: nocciola | nocciole | granella di nocciole, de: haselnuss | haselnüsse | haselnuß, pt: avelã, nl: hazelnoot | hazelnoten, sv: hasselnöt | hasselnötter | hasselnöts, pl: orzech laskowy | orzechy laskowe, cs: lískový ořech | lískové oříšky | lískooříškový | lískový, ru: фундук | лесной орех | фундучный | лещина, uk: фундук | лісовий горіх | ліщина, bg: лешник | лешници | лешников, el: φουντούκι | φουντούκια, tr: fındık | fındıklı | fındığı, ar: بندق, he: אגוזי לוז | אגוז לוז, hi: हेज़लनट | हेजलनट, th: เฮเซลนัท | ฮาเซลนัท, vi: hạt phỉ, id: hazelnut | kacang hazel, ms: kacang hazel | hazelnut, zh: 榛子 | 榛果 | 榛仁, ja: ヘーゼルナッツ, ko: 헤이즐넛 | 개암 | 헤이즐럿 }
+  names: { en: filbert | cobnut | hazel nut | nocciola | hazelnut paste | nocciole | piedmont hazelnut | kentish cobnut, es: avellana | avellana tostada | avellanas tostadas, fr: noisette, it: nocciola | nocciole | granella di nocciole, de: haselnuss | haselnüsse | haselnuß, pt: avelã, nl: hazelnoot | hazelnoten, sv: hasselnöt | hasselnötter | hasselnöts, pl: orzech laskowy | orzechy laskowe, cs: lískový ořech | lískové oříšky | lískooříškový | lískový, ru: фундук | лесной орех | фундучный | лещина, uk: фундук | лісовий горіх | ліщина, bg: лешник | лешници | лешников, el: φουντούκι | φουντούκια, tr: fındık | fındıklı | fındığı, ar: بندق, he: אגוזי לוז | אגוז לוז, hi: हेज़लनट | हेजलनट, th: เฮเซลนัท | ฮาเซลนัท, vi: hạt phỉ, id: hazelnut | kacang hazel, ms: kacang hazel | hazelnut, zh: 榛子 | 榛果 | 榛仁, ja: ヘーゼルナッツ, ko: 헤이즐넛 | 개암 | 헤이즐럿 }
 
 pecan:
   is: tree nut
@@ -112,7 +112,7 @@ macadamia:
   is: tree nut
   usda: 170178
   per100g: { kcal: 718, protein: 7.9, carb: 13.8, fat: 75.8, fibre: 8.6, sugar: 4.6, sodium: 5 }
-  names: { en: macadamia nut | mac nut | queensland nut, es: macadamia | nuez de macadamia, fr: noix de macadamia | macadamia, it: macadamia, de: macadamia | macadamianuss, pt: macadâmia, nl: macadamia, sv: macadamia | macadamianötter, pl: makadamia, cs: makadamové ořechy | makadamie, ru: макадамия, uk: макадамія, bg: макадамия, el: μακαντάμια, tr: makadamya, ar: مكاديميا, he: מקדמיה, hi: मैकाडामिया, th: แมคคาเดเมีย | แมคาเดเมีย, vi: mắc ca | hạt mắc ca | macca, id: makadamia | kacang makadamia, ms: makadamia, zh: 夏威夷果 | 澳洲坚果 | 夏果, ja: マカダミア | マカデミア, ko: 마카다미아 }
+  names: { en: macadamia nut | mac nut | queensland nut, es: macadamia | nuez de macadamia, fr: noix de macadamia | macadamia, it: macadamia, de: macadamia | macadamianuss, pt: macadâmia, nl: macadamia, sv: macadamia | macadamianötter | makadamianöt | makadamia, pl: makadamia, cs: makadamové ořechy | makadamie, ru: макадамия, uk: макадамія, bg: макадамия, el: μακαντάμια, tr: makadamya, ar: مكاديميا, he: מקדמיה, hi: मैकाडामिया, th: แมคคาเดเมีย | แมคาเดเมีย, vi: mắc ca | hạt mắc ca | macca, id: makadamia | kacang makadamia, ms: makadamia, zh: 夏威夷果 | 澳洲坚果 | 夏果, ja: マカダミア | マカデミア, ko: 마카다미아 }
 
 brazil nut:
   is: tree nut
@@ -214,7 +214,7 @@ seed:
   sometimes: [sesame]
   role: topping
   serving: 10
-  names: { en: mixed seeds | seeded | seed mix | toasted seeds | wattleseed | superseeds | omega seeds | seedy | birdseed, es: semillas, fr: graines, it: semi | seme, de: samen | kerne | saaten | körner | kernemix | salatkerne | knabberkerne, pt: sementes, nl: zaden | pitten | pittenmix | zaad, sv: frön | frö, pl: nasiona | pestki | ziarna, cs: semínka, ru: семена | семечки | семя, uk: насіння, bg: семена | семки | семе, el: σπόροι | σπόρους, tr: tohum | çekirdek, ar: بذور, he: זרעים | גרעינים, hi: बीज, th: เมล็ดพืช, vi: hạt, id: biji-bijian, ms: biji-bijian, zh: 籽仁, ja: シード, ko: 씨앗 }
+  names: { en: mixed seeds | seeded | seed mix | toasted seeds | wattleseed | superseeds | omega seeds | seedy | birdseed, es: semillas | semillas tostadas, fr: graines, it: semi | seme, de: samen | kerne | saaten | körner | kernemix | salatkerne | knabberkerne, pt: sementes, nl: zaden | pitten | pittenmix | zaad, sv: frön | frö, pl: nasiona | pestki | ziarna, cs: semínka, ru: семена | семечки | семя, uk: насіння, bg: семена | семки | семе, el: σπόροι | σπόρους, tr: tohum | çekirdek, ar: بذور, he: זרעים | גרעינים, hi: बीज, th: เมล็ดพืช, vi: hạt, id: biji-bijian, ms: biji-bijian, zh: 籽仁, ja: シード, ko: 씨앗 }
 
 sesame:
   usda: 170150
@@ -252,7 +252,7 @@ pumpkin seed:
   per100g: { kcal: 559, protein: 30.2, carb: 10.7, fat: 49.1, fibre: 6, sugar: 1.4, sodium: 7 }
   role: topping
   serving: 12
-  names: { en: pepita, es: semillas de calabaza | pipas de calabaza | pepitas, fr: graines de courge, it: semi di zucca, de: kürbiskern | kürbiskerne, pt: sementes de abóbora, nl: pompoenpitten, sv: pumpakärnor | pumpafrön, pl: pestki dyni, cs: dýňová semínka, ru: тыквенные семечки, uk: гарбузове насіння, bg: тиквени семки | тиквени ядки, el: κολοκυθόσποροι | πασατέμπος, tr: kabak çekirdeği, ar: بذور اليقطين, he: גרעיני דלעת, hi: कद्दू के बीज, th: เมล็ดฟักทอง, vi: hạt bí, id: biji labu, ms: biji labu, zh: 南瓜籽 | 南瓜子, ja: かぼちゃの種 | パンプキンシード, ko: 호박씨 }
+  names: { en: pepita, es: semillas de calabaza | pipas de calabaza | pepitas | pepita tostada | pepitas tostadas, fr: graines de courge, it: semi di zucca, de: kürbiskern | kürbiskerne, pt: sementes de abóbora, nl: pompoenpitten, sv: pumpakärnor | pumpafrön, pl: pestki dyni, cs: dýňová semínka, ru: тыквенные семечки, uk: гарбузове насіння, bg: тиквени семки | тиквени ядки, el: κολοκυθόσποροι | πασατέμπος, tr: kabak çekirdeği, ar: بذور اليقطين, he: גרעיני דלעת, hi: कद्दू के बीज, th: เมล็ดฟักทอง, vi: hạt bí, id: biji labu, ms: biji labu, zh: 南瓜籽 | 南瓜子, ja: かぼちゃの種 | パンプキンシード, ko: 호박씨 }
 
 melon seed:
   usda: 169407

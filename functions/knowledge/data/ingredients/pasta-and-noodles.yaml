@@ -7,7 +7,7 @@ pasta:
   sometimes: [egg]
   tags: [refined]
   serving: 220
-  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy, cs: těstoviny | těstovinový | mušličky, ru: паста | макароны, uk: паста | макарони, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه, he: פסטה, hi: पास्ता, th: พาสต้า, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
+  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy, cs: těstoviny | těstovinový | mušličky, ru: паста | макароны, uk: паста | макарони, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه, he: פסטה, hi: पास्ता, th: พาสต้า, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
 
 egg pasta:
   is: pasta
@@ -112,7 +112,7 @@ farfalle:
   usda: 169751
   nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: bow tie pasta | bowtie pasta | bowtie | bow ties, es: pajaritas | moñitos | lacitos, fr: farfalle, it: farfalle, de: schmetterlingsnudeln, pt: gravatinha | laços, nl: vlinderpasta | strikjes, sv: fjärilspasta, pl: kokardki, cs: mašličky, ru: фарфалле, uk: фарфале, bg: фарфале, el: φιογκάκια, tr: fiyonk makarna, ar: فارفالي, he: פרפלה, hi: फ़ारफ़ाले, th: ฟาร์ฟาเล, vi: nui nơ, id: farfalle, ms: farfalle, zh: 蝴蝶面, ja: ファルファッレ, ko: 파르팔레 }
+  names: { en: bow tie pasta | bowtie pasta | bowtie | bow ties, es: pajaritas | moñitos | lacitos | lazos | corbatitas, fr: farfalle, it: farfalle, de: schmetterlingsnudeln, pt: gravatinha | laços, nl: vlinderpasta | strikjes, sv: fjärilspasta, pl: kokardki, cs: mašličky, ru: фарфалле, uk: фарфале, bg: фарфале, el: φιογκάκια, tr: fiyonk makarna, ar: فارفالي, he: פרפלה, hi: फ़ारफ़ाले, th: ฟาร์ฟาเล, vi: nui nơ, id: farfalle, ms: farfalle, zh: 蝴蝶面, ja: ファルファッレ, ko: 파르팔레 }
 
 orecchiette:
   is: pasta
@@ -253,7 +253,7 @@ wheat vermicelli:
   nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 120
-  names: { en: fideo | semiya, es: fideo | fideos finos, it: vermicelli, pt: aletria, ru: вермишель, uk: вермішель, bg: фиде, el: φιδές, tr: şehriye | tel şehriye | şehriyeli, ar: شعيرية | شعرية, hi: सेवई | सेवइयां }
+  names: { en: fideo | semiya, es: fideo | fideos finos, it: vermicelli, ru: вермишель, uk: вермішель, bg: фиде, el: φιδές, tr: şehriye | tel şehriye | şehriyeli, ar: شعيرية | شعرية, hi: सेवई | सेवइयां }
 
 noodles:
   usda: 169737

@@ -12,7 +12,7 @@ brown sugar:
   is: sugar
   usda: 168833
   per100g: { kcal: 380, protein: 0.1, carb: 98.1, fat: 0, fibre: 0, sugar: 97, sodium: 28 }
-  names: { en: demerara | muscovado | raw sugar | black sugar | piloncillo | turbinado | kokuto, es: azúcar moreno | piloncillo | azúcar panela | azúcar de panela | miel de panela | melao de panela | melado de panela, fr: cassonade | sucre roux | vergeoise | sucre de canne, it: zucchero di canna, de: rohrzucker | brauner zucker, pt: açúcar mascavo | rapadura, vi: đường đen | đường nâu, zh: 红糖 | 黑糖, ja: 黒糖, ko: 흑당 | 흑설탕, nl: basterdsuiker | bruine suiker | rietsuiker, sv: farinsocker }
+  names: { en: demerara | muscovado | raw sugar | black sugar | piloncillo | turbinado | kokuto, es: azúcar moreno | piloncillo | azúcar panela | azúcar de panela | miel de panela | melao de panela | melado de panela | chancaca, fr: cassonade | sucre roux | vergeoise | sucre de canne, it: zucchero di canna, de: rohrzucker | brauner zucker, pt: açúcar mascavo | rapadura, vi: đường đen | đường nâu, zh: 红糖 | 黑糖, ja: 黒糖, ko: 흑당 | 흑설탕, nl: basterdsuiker | bruine suiker | rietsuiker, sv: farinsocker }
 
 powdered sugar:
   is: sugar
@@ -81,7 +81,7 @@ molasses:
   usda: 168820
   per100g: { kcal: 290, protein: 0, carb: 74.7, fat: 0.1, fibre: 0, sugar: 74.7, sodium: 37 }
   serving: 15
-  names: { en: treacle | black treacle | pekmez | grape molasses | date syrup | silan | carob, es: melaza | miel de caña | algarrobina, pt: melaço | melado, el: πετιμέζι, tr: pekmez, ar: دبس | عسل أسود | دبس تمر, he: סילאן, vi: mật mía, ja: 黒みつ, cs: melasa, sv: melass, it: melassa }
+  names: { en: treacle | black treacle | pekmez | grape molasses | date syrup | silan | carob, es: melaza | miel de caña, pt: melaço | melado, el: πετιμέζι, tr: pekmez, ar: دبس | عسل أسود | دبس تمر, he: סילאן, vi: mật mía, ja: 黒みつ, cs: melasa, sv: melass, it: melassa }
 
 grenadine:
   is: sugar
@@ -156,7 +156,7 @@ milk chocolate:
   per100g: { kcal: 535, protein: 7.7, carb: 59.4, fat: 29.7, fibre: 3.4, sugar: 51.5, sodium: 79 }
   allergens: [dairy]
   tags: [dairy, lactose]
-  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna }
+  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna }
 
 white chocolate:
   is: chocolate
@@ -224,7 +224,7 @@ marzipan:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: almond paste | marchpane, es: mazapán, fr: massepain | pâte d'amande, it: marzapane | pasta di mandorle | pasta reale, de: marzipan, pt: maçapão | marzipã, nl: marsepein | amandelspijs, sv: marsipan | mandelmassa, pl: marcepan, cs: marcipán, ru: марципан, uk: марципан, bg: марципан, el: αμυγδαλόπαστα, tr: badem ezmesi, ar: مرزبان | عجينة اللوز | مرصبان, he: מרציפן, hi: मार्ज़िपन, th: มาร์ซิปัน, vi: bột nhào hạnh nhân, id: marsepen, ms: marzipan, zh: 杏仁膏, ja: マジパン, ko: 마지팬 }
+  names: { en: almond paste | marchpane, es: mazapán | huesos de santo, fr: massepain | pâte d'amande, it: marzapane | pasta di mandorle | pasta reale, de: marzipan, pt: maçapão | marzipã, nl: marsepein | amandelspijs, sv: marsipan | mandelmassa, pl: marcepan, cs: marcipán, ru: марципан, uk: марципан, bg: марципан, el: αμυγδαλόπαστα, tr: badem ezmesi, ar: مرزبان | عجينة اللوز | مرصبان, he: מרציפן, hi: मार्ज़िपन, th: มาร์ซิปัน, vi: bột nhào hạnh nhân, id: marsepen, ms: marzipan, zh: 杏仁膏, ja: マジパン, ko: 마지팬 }
 
 nougat:
   is: tree nut
@@ -235,7 +235,7 @@ nougat:
   tags: [sugar, honey, egg]
   role: sweet
   serving: 25
-  names: { en: torrone | turrón | toblerone, es: turrón | jijona | turrón de jijona, fr: nougat, it: torrone | torroncino, de: türkischer honig, pt: torrone, nl: noga, sv: nougat, pl: nugat, cs: nugát | turecký med, ru: нуга, uk: нуга, bg: нуга, el: μαντολάτο, tr: nuga, ar: نوغا | نوجا, he: נוגט, hi: नूगा, th: ตังเม, vi: kẹo nougat, id: nougat, ms: nugat, zh: 牛轧糖, ja: ヌガー, ko: 누가 }
+  names: { en: torrone | turrón | toblerone, es: turrón | jijona | turrón de jijona | alajú, fr: nougat, it: torrone | torroncino, de: türkischer honig, pt: torrone, nl: noga, sv: nougat, pl: nugat, cs: nugát | turecký med, ru: нуга, uk: нуга, bg: нуга, el: μαντολάτο, tr: nuga, ar: نوغا | نوجا, he: נוגט, hi: नूगा, th: ตังเม, vi: kẹo nougat, id: nougat, ms: nugat, zh: 牛轧糖, ja: ヌガー, ko: 누가 }
 
 halva:
   is: sesame
@@ -356,7 +356,7 @@ peanut candy:
   tags: [dairy, lactose, sugar, processed]
   role: sweet
   serving: 30
-  names: { en: peanut butter cup | reese's | reeses | reese's pieces | snickers | butterfinger | moose tracks | payday | baby ruth | reese | pb cup | peanut m&ms | take 5 | mr goodbar | whatchamacallit | nutrageous | goo goo cluster | chick-o-stick | star bar | picnic bar | tagalong | nutty buddy | tin roof | chubby hubby | oh henry | clark bar | abba zaba | zagnut | buckeye candy, ru: сникерс, uk: снікерс, bg: сникърс, ar: سنيكرز, he: סניקרס, zh: 士力架, vi: kẹo đậu phộng | cu đơ }
+  names: { en: peanut butter cup | reese's | reeses | reese's pieces | snickers | butterfinger | moose tracks | payday | baby ruth | reese | pb cup | peanut m&ms | take 5 | mr goodbar | whatchamacallit | nutrageous | goo goo cluster | chick-o-stick | star bar | picnic bar | tagalong | nutty buddy | tin roof | chubby hubby | oh henry | clark bar | abba zaba | zagnut | buckeye candy, ru: сникерс, uk: снікерс, bg: сникърс, ar: سنيكرز, he: סניקרס, zh: 士力架, vi: kẹo đậu phộng | cu đơ, pt: charge | chocolate charge }
 
 peanut brittle:
   is: peanut
@@ -462,7 +462,7 @@ wafer:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 12
-  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea, fr: gaufrette, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка, uk: вафельна крихта, bg: вафла, el: γκοφρέτα, tr: gofret, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | semprong | kue semprong | kue gapit | opak gambir, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 }
+  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea | neula | neulas, fr: gaufrette, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка, uk: вафельна крихта, bg: вафла, el: γκοφρέτα, tr: gofret, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | semprong | kue semprong | kue gapit | opak gambir, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 }
 
 wafer cone:
   is: wheat
@@ -473,7 +473,7 @@ wafer cone:
   tags: [refined, sugar]
   role: sweet
   serving: 15
-  names: { en: waffle cone | sugar cone | cake cone | waffle bowl | cone, es: cucurucho, it: cono, de: eiswaffel, nl: hoorntje, sv: strut, ru: рожок, bg: вафлена фунийка, pl: rożek waflowy, el: χωνάκι, he: גביע, tr: kornet }
+  names: { en: waffle cone | sugar cone | cake cone | waffle bowl | cone, es: cucurucho, it: cono, de: eiswaffel, nl: hoorntje | oubliehoorn | oublie, sv: strut, ru: рожок, bg: вафлена фунийка, pl: rożek waflowy, el: χωνάκι, he: גביע, tr: kornet, pt: cascão }
 
 grass jelly:
   usda: 169280

@@ -11,7 +11,7 @@ toast:
   serving: 60
   defining: bread 92
   usual: butter 8
-  names: { en: buttered toast | white toast | soldiers, es: pan tostado | media tostada | tostada entera | tostada con aceite | tostada con mantequilla | tostaditas | biscotes | tostada de mantequilla | tostadas con mantequilla | tostada con mermelada | tostada con jamón | tostada de jamón, fr: pain grillé | mouillettes, it: pane tostato, de: toastbrot | röstbrot, pt: torrada, sv: rostat bröd, cs: topinka | toust, ru: тост, uk: тост, bg: тост | препечен хляб | препечени филийки | препечена филийка | сухар, ar: توست | خبز محمص, hi: टोस्ट, th: ขนมปังปิ้ง | โทสต์ | ปังปิ้ง | ฮันนี่โทสต์ | โทส | โทสต | โทสท์, zh: 吐司 | 多士 | 厚片 | 烤面包, ja: トースト | ハニートースト, ko: 토스트, el: φρυγανισμένο ψωμί, ms: roti stim, tr: kızarmış ekmek, he: לחם קלוי | צנים | טוסטונים, nl: toastje | geroosterd brood }
+  names: { en: buttered toast | white toast | soldiers, es: pan tostado | media tostada | tostada entera | tostada con aceite | tostada con mantequilla | tostaditas | biscotes | tostada de mantequilla | tostadas con mantequilla | tostada con mermelada | tostada con jamón | tostada de jamón | pan con manteca | tostadas con manteca | pan y manteca, fr: pain grillé | mouillettes, it: pane tostato, de: toastbrot | röstbrot, pt: torrada, sv: rostat bröd, cs: topinka | toust, ru: тост, uk: тост, bg: тост | препечен хляб | препечени филийки | препечена филийка | сухар, ar: توست | خبز محمص, hi: टोस्ट, th: ขนมปังปิ้ง | โทสต์ | ปังปิ้ง | ฮันนี่โทสต์ | โทส | โทสต | โทสท์, zh: 吐司 | 多士 | 厚片 | 烤面包, ja: トースト | ハニートースト, ko: 토스트, el: φρυγανισμένο ψωμί, ms: roti stim, tr: kızarmış ekmek, he: לחם קלוי | צנים | טוסטונים, nl: toastje | geroosterd brood }
 
 whole wheat bread:
   role: starch
@@ -35,7 +35,7 @@ sourdough:
   defining: wheat flour 68, water 31
   usual: salt 1.3
   occasional: rye flour
-  names: { en: sourdough bread | sourdough toast | levain | miche | pain au levain | country loaf | sourdough roll, es: pan de masa madre | masa madre, fr: pain au levain | pain poilâne | poilâne, de: sauerteigbrot | sauerteig, nl: zuurdesembrood | desembrood | desem | zuurdesem | oerbrood, sv: surdegsbröd | levainbröd | levain | surdeg, cs: kváskový chléb | kvásek | kváskový, zh: 酸种面包, ja: サワードウ | カンパーニュ, ko: 사워도우 | 깜빠뉴, tr: ekşi maya | ekşi mayalı ekmek, ar: ساوردو | خبز العجين المخمر, he: מחמצת | לחם מחמצת, th: ซาวร์โดว์ | ซาวโดว์, pt: fermentação natural | pão levain | pão italiano, el: προζυμένιο | προζύμι, bg: хляб с квас | квасен хляб, pl: chleb na zakwasie, ru: тартин | хлеб на закваске }
+  names: { en: sourdough bread | sourdough toast | levain | miche | pain au levain | country loaf | sourdough roll, es: pan de masa madre | masa madre, fr: pain au levain | pain poilâne | poilâne, de: sauerteigbrot | sauerteig, nl: zuurdesembrood | desembrood | desem | zuurdesem | oerbrood, sv: surdegsbröd | levainbröd | levain | surdeg, cs: kváskový chléb | kvásek | kváskový, zh: 酸种面包, ja: サワードウ | カンパーニュ, ko: 사워도우 | 깜빠뉴, tr: ekşi maya | ekşi mayalı ekmek, ar: ساوردو | خبز العجين المخمر, he: מחמצת | לחם מחמצת, th: ซาวร์โดว์ | ซาวโดว์, pt: fermentação natural | pão levain | pão italiano, el: προζυμένιο | προζύμι, bg: хляб с квас | квасен хляб, pl: chleb na zakwasie, ru: тартин | хлеб на закваске, it: lievito madre }
 
 rye bread:
   role: starch
@@ -75,7 +75,7 @@ bread roll:
   defining: wheat flour 65, water 28
   usual: yeast 1, vegetable oil 3, sugar 2, salt 1.2
   occasional: milk, egg, soy, sesame
-  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | pav | ladi pav | on white | on brown | on granary | on a hero | on a kaiser | crusty cob | filled cob | batch roll | teacake bun | oven bottom | blaa | rowie | milk roll, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka, cs: houska | rohlík | kaiserka | žemle, ru: булочка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti sisir | roti kasur | roti bun | roti burger | roti unyil, ms: ban | bun | roti paung | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães, th: บัน, el: ψωμάκι, uk: булочка }
+  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | pav | ladi pav | on white | on brown | on granary | on a hero | on a kaiser | crusty cob | filled cob | batch roll | teacake bun | oven bottom | blaa | rowie | milk roll, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de | hallulla | birote | pan amasado, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol | wit puntje | bruin puntje | hard puntje | zacht puntje, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka, cs: houska | rohlík | kaiserka | žemle, ru: булочка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti sisir | roti kasur | roti bun | roti burger | roti unyil, ms: ban | bun | roti paung | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães, th: บัน, el: ψωμάκι, uk: булочка }
 
 burger bun:
   role: starch
@@ -107,7 +107,7 @@ brioche:
   defining: wheat flour 50, egg 16, butter 13
   usual: milk 12, sugar 7, yeast 1, salt 1
   occasional: soy, sesame
-  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche, de: hefezopf, pl: bułka maślana, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช, cs: brioška | brioškový }
+  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf, pl: bułka maślana, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช, cs: brioška | brioškový }
 
 challah:
   role: starch
@@ -153,7 +153,7 @@ cornbread:
   defining: cornmeal 26
   usual: wheat flour 18, buttermilk 26, egg 10, butter 10, sugar 10, salt 1, pan spray 0.3
   occasional: soy
-  names: { en: corn bread | johnnycake | hoecake | corn pone | corn sticks | corn cake | skillet cornbread, es: pan de maíz | sopa paraguaya, pt: broa }
+  names: { en: corn bread | johnnycake | hoecake | corn pone | corn sticks | corn cake | skillet cornbread, es: pan de maíz | sopa paraguaya | torto | tortos | talo | talos | borona, pt: broa }
 
 soda bread:
   role: starch
@@ -192,7 +192,7 @@ corn tortilla:
   serving: 60
   defining: masa 58, water 42
   usual: salt 0.2
-  names: { es: tortilla de maíz, de: maistortilla }
+  names: { es: tortilla de maíz | orden de tortillas | tres tortillas | dos tortillas | tortillas hechas a mano | doble tortilla | con tortillas, de: maistortilla }
 
 taco shell:
   role: starch
@@ -200,7 +200,7 @@ taco shell:
   defining: masa 78
   usual: vegetable oil 21, salt 0.8
   occasional: soybean oil
-  names: { en: hard shell | crunchy shell | tostada shell }
+  names: { en: hard shell | crunchy shell | tostada shell, es: tostada de maíz | tostadas de maíz | tostadas horneadas | tostadas raspadas }
 
 masa dough:
   role: starch
@@ -237,7 +237,7 @@ batter:
   defining: wheat flour 46, water 36
   usual: egg 8, milk 6, cornstarch 3, salt 1.2
   occasional: soy
-  names: { en: batter dipped | batter fried | pancake dipped, fr: pâte à frire, it: pastella, de: backteig | ausbackteig, pt: polme, nl: beslag | jasje, sv: frityrsmet, cs: těstíčko, ru: кляр | пивное тесто, uk: кляр, el: κουρκούτι, zh: 面糊, ar: خليط القلي, he: בלילה | בלילת, th: แป้งทอด, ja: 衣, ko: 튀김옷 }
+  names: { en: batter dipped | batter fried | pancake dipped, fr: pâte à frire, it: pastella, de: backteig | ausbackteig, pt: polme, nl: beslag | jasje, sv: frityrsmet, cs: těstíčko, ru: кляр | пивное тесто, uk: кляр, el: κουρκούτι, zh: 面糊, ar: خليط القلي, he: בלילה | בלילת, th: แป้งทอด, ja: 衣, ko: 튀김옷, es: gabardina | en gabardina | a la gabardina | con gabardina | orly | a la orly }
 
 beer batter:
   role: topping

@@ -4,7 +4,7 @@ mayonnaise:
   defining: vegetable oil 74, egg yolk 8
   usual: water 9, vinegar 5, mustard 1.5, sugar 1, salt 1.3
   occasional: soybean oil
-  names: { en: mayo | salad cream | miracle whip | duke's mayo | hellmann's | hellmans | mayonaise | baconnaise | kewpie, es: mayonesa | mahonesa | amayonesado, it: maionese, de: majonäse, pt: maionese | baconese | baconnese, nl: mayonaise | fritessaus | frietsaus | yofresh | halvanaise, sv: majonnäs | majo, pl: majonez | majo, cs: majonéza | majo | majolka, ru: майонез, uk: майонез, bg: майонеза, el: μαγιονέζα, tr: mayonez, ar: مايونيز | مايو, he: מיונז | מיו, hi: मेयोनीज़ | मेयो | मेयोनीज, th: มายองเนส | สลัดครีม | มาโย, vi: sốt mayonnaise | sốt trứng gà | mayonaise | mayonnaise | mayo | ma dô ne, id: mayones | mayonaise | mayonais | mayonise | mayonnais | mayo | mayonese, ms: mayonis | mayo | mayones | mayonise | mayonais, zh: 蛋黄酱 | 美乃滋 | 沙拉酱 | 沙律酱, ja: マヨネーズ | マヨ, ko: 마요네즈 | 마요 | 마요소스 }
+  names: { en: mayo | salad cream | miracle whip | duke's mayo | hellmann's | hellmans | mayonaise | baconnaise | kewpie, es: mayonesa | mahonesa | amayonesado | kimchinesa | sojanesa | trufanesa | chiponesa | maionesa, it: maionese, de: majonäse, pt: maionese | baconese | baconnese, nl: mayonaise | fritessaus | frietsaus | yofresh | halvanaise, sv: majonnäs | majo | majjo | majonäs | emulsion | sauce verte, pl: majonez | majo, cs: majonéza | majo | majolka, ru: майонез, uk: майонез, bg: майонеза, el: μαγιονέζα, tr: mayonez, ar: مايونيز | مايو, he: מיונז | מיו, hi: मेयोनीज़ | मेयो | मेयोनीज, th: มายองเนส | สลัดครีม | มาโย, vi: sốt mayonnaise | sốt trứng gà | mayonaise | mayonnaise | mayo | ma dô ne, id: mayones | mayonaise | mayonais | mayonise | mayonnais | mayo | mayonese, ms: mayonis | mayo | mayones | mayonise | mayonais, zh: 蛋黄酱 | 美乃滋 | 沙拉酱 | 沙律酱, ja: マヨネーズ | マヨ, ko: 마요네즈 | 마요 | 마요소스 }
 
 aioli:
   role: sauce
@@ -20,14 +20,14 @@ chipotle mayo:
   defining: mayonnaise 84, chili 10
   usual: lime juice 5, garlic 1
   occasional: sour cream
-  names: { en: chipotle aioli | chipotle sauce | southwest sauce | southwest dressing | baja sauce | chipotle dressing | boom boom sauce | santa fe sauce | santa fe dressing | baja dressing | creamy chipotle | creamy jalapeno sauce | creamy salsa | peri peri mayo }
+  names: { en: chipotle aioli | chipotle sauce | southwest sauce | southwest dressing | baja sauce | chipotle dressing | boom boom sauce | santa fe sauce | santa fe dressing | baja dressing | creamy chipotle | creamy jalapeno sauce | creamy salsa | peri peri mayo, es: aderezo de chipotle | aderezo chipotle }
 
 creamy garlic sauce:
   role: sauce
   serving: 40
   defining: garlic 5
   usual: mayonnaise 48, yogurt 45, lemon juice 2, salt 0.5
-  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo, he: רוטב שום, el: σως σκόρδου }
+  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho | molho verde, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo, he: רוטב שום, el: σως σκόρδου }
 
 tartar sauce:
   role: sauce
@@ -51,7 +51,7 @@ burger sauce:
   defining: mayonnaise 62
   usual: ketchup 18, pickle 12, mustard 5, sugar 3
   occasional: worcestershire sauce
-  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce | dijonnaise | mustard mayo, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï, de: burgersauce, nl: joppiesaus | samuraisaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial, pt: molho especial | molho billy jack, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус, uk: соус бургер | бургерний, bg: бургер сос }
+  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce | dijonnaise | mustard mayo, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус, uk: соус бургер | бургерний, bg: бургер сос }
 
 marie rose sauce:
   role: sauce
@@ -59,7 +59,7 @@ marie rose sauce:
   defining: mayonnaise 72, ketchup 22
   usual: lemon juice 4, worcestershire sauce 2
   occasional: brandy, cream
-  names: { en: marie rose, es: salsa rosa | salsa golf | salsa rosada, fr: sauce cocktail, de: cocktailsauce | cocktailsoße | cocktaildressing, nl: cocktailsaus | whiskysaus, bg: коктейлен сос, cs: koktejlová omáčka | koktejlový dresink, it: salsa cocktail }
+  names: { en: marie rose, es: salsa rosa | salsa golf | salsa rosada | salsa cóctel | salsa cocktail | golf | salsa de cóctel, fr: sauce cocktail, de: cocktailsauce | cocktailsoße | cocktaildressing, nl: cocktailsaus | whiskysaus, bg: коктейлен сос, cs: koktejlová omáčka | koktejlový dresink, it: salsa cocktail, pt: molho cocktail | molho golf | molho golfe }
 
 cocktail sauce:
   role: sauce
@@ -104,7 +104,7 @@ thousand island dressing:
   defining: mayonnaise 58, ketchup 20
   usual: pickle 13, onion 4, sugar 3, vinegar 2
   occasional: worcestershire sauce
-  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink, pl: tysiąca wysp | 1000 wysp, bg: хиляда острова }
+  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink, pl: tysiąca wysp | 1000 wysp, bg: хиляда острова, es: mil islas | aderezo mil islas | salsa mil islas }
 
 honey mustard:
   role: sauce
@@ -227,7 +227,7 @@ salsa roja:
   serving: 50
   defining: tomato 74, chili 8
   usual: onion 12, cilantro 2, garlic 1, lime juice 2, salt 1.3
-  names: { en: salsa | tomato salsa | red salsa | taco sauce, es: salsa taquera | salsa molcajeteada, ru: сальса, bg: салса, zh: 莎莎酱, ja: サルサ, ko: 살사, he: סלסה | סלסת }
+  names: { en: salsa | tomato salsa | red salsa | taco sauce, es: salsa taquera | salsa molcajeteada | salsa borracha | salsa martajada, ru: сальса, bg: салса, zh: 莎莎酱, ja: サルサ, ko: 살사, he: סלסה | סלסת }
 
 salsa verde:
   role: sauce
@@ -283,7 +283,7 @@ tapenade:
   defining: olive 70
   usual: olive oil 16, caper 8, anchovy 4, garlic 1
   occasional: almond
-  names: { en: olive tapenade | olive spread, es: olivada | pasta de aceitunas | paté de aceitunas, it: patè di olive | pasta di olive | crema di olive, ru: тапенад, bg: маслинова паста | маслинена паста, he: טפנד | טפנאד }
+  names: { en: olive tapenade | olive spread, es: olivada | pasta de aceitunas | paté de aceitunas, it: patè di olive | pasta di olive | crema di olive, ru: тапенад, bg: маслинова паста | маслинена паста, he: טפנד | טפנאד, sv: tapenad }
 
 pimento cheese:
   role: topping

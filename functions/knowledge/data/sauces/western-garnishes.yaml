@@ -115,7 +115,7 @@ emulsion:
   serving: 25
   usual: vegetable oil 50, water 40, lemon juice 8, salt 1
   occasional: egg yolk, butter, soy lecithin
-  names: { sv: emulsion, pt: emulsão, fr: émulsion, it: emulsione }
+  names: { pt: emulsão, fr: émulsion, it: emulsione }
 
 espuma:
   role: topping
@@ -128,6 +128,7 @@ mousseline:
   serving: 40
   defining: cream 55
   usual: egg 25, butter 18, salt 0.8
+  names: { es: muselina }
 
 savoury glaze:
   role: sauce
@@ -486,7 +487,7 @@ meunière sauce:
   serving: 35
   defining: butter 70
   usual: lemon juice 15, wheat flour 12, parsley 3
-  names: { en: meunière | sauce meunière, cs: po mlynářsku, pl: po młynarsku, ru: меньер, bg: по мелничарски | по воденичарски }
+  names: { en: meunière | sauce meunière, cs: po mlynářsku, pl: po młynarsku, ru: меньер, bg: по мелничарски | по воденичарски, es: a la molinera | menier | a la menier }
 
 hazelnut brown butter:
   role: fat

@@ -91,7 +91,7 @@ provencal sauce:
   defining: tomato 70
   usual: olive oil 9, onion 10, olive 6, garlic 2, white wine 3, salt 0.7
   occasional: anchovy
-  names: { fr: sauce provençale | à la provençale | sauce vierge | barigoule | niçois, en: provençale | provençal | provencale, it: alla luciana | alla livornese | alla mediterranea | alla ghiotta | all'eoliana | alla siciliana | all'isolana, cs: po provensálsku, pl: po prowansalsku, bg: по провансалски, ru: по-провански }
+  names: { fr: sauce provençale | à la provençale | sauce vierge | barigoule | niçois, en: provençale | provençal | provencale, it: alla luciana | alla livornese | alla mediterranea | alla ghiotta | all'eoliana | alla siciliana | all'isolana, cs: po provensálsku, pl: po prowansalsku, bg: по провансалски, ru: по-провански, es: provenzal | a la provenzal }
 
 creole sauce:
   role: sauce
@@ -106,7 +106,7 @@ florentine sauce:
   serving: 90
   defining: spinach 38
   usual: cream 28, milk 20, parmesan 7, butter 4, wheat flour 3, salt 0.5
-  names: { en: florentine | spinach cream sauce, fr: à la florentine, de: florentiner art | spinatsauce | spinatsoße | florentin, cs: po florentinsku, pl: po florencku, bg: по флорентински, ru: по-флорентийски }
+  names: { en: florentine | spinach cream sauce, fr: à la florentine, de: florentiner art | spinatsauce | spinatsoße | florentin, cs: po florentinsku, pl: po florencku, bg: по флорентински, ru: по-флорентийски, es: a la florentina }
 
 cumberland sauce:
   role: sauce
@@ -127,14 +127,14 @@ pedro ximenez sauce:
   defining: sherry 42
   usual: beef stock 34, onion 12, raisin 6, olive oil 5
   occasional: wheat flour, cream
-  names: { es: al pedro ximénez | reducción de pedro ximénez | salsa px }
+  names: { es: al pedro ximénez | reducción de pedro ximénez | salsa px | px | al px }
 
 almond sauce:
   role: sauce
   serving: 80
   defining: almond 16
   usual: chicken stock 52, onion 12, white wine 9, olive oil 7, bread 4
-  names: { es: salsa de almendras | almendrada, en: picada }
+  names: { es: salsa de almendras | almendrada | ajopollo | ajo pollo | salsa mozárabe | a la mozárabe | picada catalana | picada de almendras | al mozárabe, en: picada }
 
 gaucha sauce:
   role: sauce
@@ -302,7 +302,7 @@ egg royale:
   serving: 30
   defining: egg 60
   usual: milk 40
-  names: { de: eierstich | eistich, cs: svítek | sedlina }
+  names: { de: eierstich | eistich, cs: svítek | sedlina, fr: royale de }
 
 egg and cream liaison:
   role: sauce
@@ -465,7 +465,7 @@ garlic and chili oil:
   serving: 22
   defining: olive oil 80, garlic 12
   usual: vinegar 7, dried chili 1
-  names: { es: a la bilbaína | a la espalda | a la donostiarra | refrito de ajos | al estilo orio }
+  names: { es: a la bilbaína | a la espalda | a la donostiarra | refrito de ajos | al estilo orio | al ajo cabañil | ajo cabañil | a la orio }
 
 pesto trapanese:
   role: sauce
@@ -504,7 +504,7 @@ andalouse sauce:
   defining: mayonnaise 78, tomato paste 10
   usual: bell pepper 12
   occasional: mustard
-  names: { nl: andalouse | andalousesaus | samurai | samoerai | mammoetsaus | américainesaus }
+  names: { nl: andalouse | andalousesaus | samurai | samoerai | mammoetsaus | américainesaus, es: salsa andaluza }
 
 aurore sauce:
   role: sauce
@@ -718,3 +718,18 @@ mild curry sauce:
   usual: vegetable stock 78, wheat flour 5, onion 8, apple 4, vegetable oil 3, salt 0.6
   occasional: cream, coconut milk, soy sauce
   names: { de: currysauce | currysoße | currysosse, nl: kerriesaus }
+
+chopped egg sauce:
+  role: sauce
+  serving: 90
+  defining: egg 25
+  usual: bechamel 73, parsley 2
+  names: { sv: äggsås | ägg och persiljesås }
+
+fonduta valdostana:
+  role: sauce
+  serving: 70
+  defining: fontina 50, milk 35
+  usual: egg yolk 8, butter 6
+  occasional: wheat flour
+  names: { it: fonduta }

@@ -74,7 +74,7 @@ bechamel:
   serving: 80
   defining: milk 84, butter 8, wheat flour 7
   usual: nutmeg 0.1, salt 0.7
-  names: { en: white sauce | bechamel sauce, es: besamel, fr: béchamel, it: besciamella, de: béchamelsauce, pt: molho branco, nl: bechamelsaus, pl: beszamel, cs: bešamel, ru: бешамель, bg: бешамел, el: μπεσαμέλ, tr: beşamel, ar: بشاميل, zh: 白酱 | 白汁, ja: ホワイトソース | ベシャメル, ko: 베샤멜, uk: бешамель, he: בשמל, hi: व्हाइट सॉस, th: ไวท์ซอส, sv: persiljestuvad | dillstuvad | gräddstuvad }
+  names: { en: white sauce | bechamel sauce, es: besamel | salsa blanca, fr: béchamel, it: besciamella, de: béchamelsauce, pt: molho branco | à delícia, nl: bechamelsaus, pl: beszamel, cs: bešamel, ru: бешамель, bg: бешамел, el: μπεσαμέλ, tr: beşamel, ar: بشاميل, zh: 白酱 | 白汁, ja: ホワイトソース | ベシャメル, ko: 베샤멜, uk: бешамель, he: בשמל, hi: व्हाइट सॉस, th: ไวท์ซอส, sv: persiljestuvad | dillstuvad | gräddstuvad }
 
 cheese sauce:
   role: sauce
@@ -82,7 +82,7 @@ cheese sauce:
   defining: cheddar 32, milk 56
   usual: butter 6, wheat flour 4, salt 0.6
   occasional: mustard, soybean oil
-  names: { en: mornay | mornay sauce | cheddar sauce | beer cheese | fonduta | pub cheese | cheese fonduta | beer cheese dip | beer cheese sauce, es: salsa de queso | a la suiza, fr: sauce fromagère | sauce au fromage, it: fonduta | alla bava, de: käsesauce | käsesoße | vier-käse-sauce | vier-käse-soße, pt: molho de queijo | molho quatro queijos, nl: kaassaus, sv: ostsås, pl: sos serowy, cs: sýrová omáčka, ru: сырный соус, uk: сирний соус, zh: 芝士酱 | 起司酱, ja: チーズソース, ko: 치즈소스, vi: sốt phô mai | sốt phomai | xốt phô mai, id: saus keju | saos keju, ms: sos keju | sos cheese | cheese leleh | cheese banjir, tr: cheddar sos | peynir sosu, ar: صوص جبنة | صوص شيدر, he: רוטב גבינות, hi: चीज़ सॉस, th: ซอสชีส | ชีสดิป, bg: сос от сирена | сос със сирена | сос чедър | сос четири сирена | сирене сос }
+  names: { en: mornay | mornay sauce | cheddar sauce | beer cheese | fonduta | pub cheese | cheese fonduta | beer cheese dip | beer cheese sauce, es: salsa de queso | a la suiza, fr: sauce fromagère | sauce au fromage, it: alla bava, de: käsesauce | käsesoße | vier-käse-sauce | vier-käse-soße | käse-sahne-sauce | käse-sahne-soße | sahne-käse-sauce, pt: molho de queijo | molho quatro queijos, nl: kaassaus, sv: ostsås, pl: sos serowy, cs: sýrová omáčka, ru: сырный соус, uk: сирний соус, zh: 芝士酱 | 起司酱, ja: チーズソース, ko: 치즈소스, vi: sốt phô mai | sốt phomai | xốt phô mai, id: saus keju | saos keju, ms: sos keju | sos cheese | cheese leleh | cheese banjir, tr: cheddar sos | peynir sosu, ar: صوص جبنة | صوص شيدر, he: רוטב גבינות, hi: चीज़ सॉस, th: ซอสชีส | ชีสดิป, bg: сос от сирена | сос със сирена | сос чедър | сос четири сирена | сирене сос }
 
 alfredo sauce:
   role: sauce
@@ -98,7 +98,7 @@ cream sauce:
   defining: cream 48
   usual: vegetable stock 38, butter 5, wheat flour 3, onion 4, salt 0.5
   occasional: white wine, chicken stock
-  names: { en: creamy sauce, es: salsa de nata | salsa cremosa, fr: sauce à la crème | sauce crème | sauce normande | sauce suprême | normande | à la normande | vallée d'auge | à la crème, de: rahmsauce | rahmsoße | sahnesauce | sahnesoße | in rahm | im rahm | petersilienrahm | kräuterrahm, pt: molho de natas, nl: roomsaus, sv: gräddsås | gräddsky | enbärssås | viltsås | calvadossås | cidersås | cognacssås | konjakssås | whiskysås, pl: sos śmietanowy, cs: smetanová omáčka | na smetaně, ru: сливочный соус, uk: вершковий соус, bg: сметанов сос, zh: 奶油汁, ja: クリームソース | クリーム煮, ko: 크림소스, vi: sốt kem | xốt kem | sốt kem tươi | sốt trắng, tr: krema sos | beyaz sos, ar: وايت صوص | صوص أبيض | صوص كريمة, he: רוטב שמנת, hi: वाइट सॉस, th: ครีมซอส | ซอสครีม | ซอสขาว, id: saus krim, el: αλά κρεμ | α λα κρεμ, it: salsa alla panna }
+  names: { en: creamy sauce, es: salsa de nata | salsa cremosa | al verdeo | salsa caruso | caruso | parisienne | a la parisienne | salsa poblana | a la poblana, fr: sauce à la crème | sauce crème | sauce normande | sauce suprême | normande | à la normande | vallée d'auge | à la crème, de: rahmsauce | rahmsoße | sahnesauce | sahnesoße | in rahm | im rahm | petersilienrahm | kräuterrahm, pt: molho de natas | à marrare | à piamontese | à piemontese, nl: roomsaus, sv: gräddsås | gräddsky | enbärssås | viltsås | calvadossås | cidersås | cognacssås | konjakssås | whiskysås | cognacsås, pl: sos śmietanowy, cs: smetanová omáčka | na smetaně, ru: сливочный соус, uk: вершковий соус, bg: сметанов сос, zh: 奶油汁, ja: クリームソース | クリーム煮, ko: 크림소스, vi: sốt kem | xốt kem | sốt kem tươi | sốt trắng, tr: krema sos | beyaz sos, ar: وايت صوص | صوص أبيض | صوص كريمة, he: רוטב שמנת, hi: वाइट सॉस, th: ครีมซอส | ซอสครีม | ซอสขาว, id: saus krim, el: αλά κρεμ | α λα κρεμ, it: salsa alla panna }
 
 mushroom sauce:
   role: sauce
@@ -106,7 +106,7 @@ mushroom sauce:
   defining: mushroom 35
   usual: cream 28, beef stock 26, butter 5, wheat flour 3, onion 4, salt 0.5
   occasional: white wine
-  names: { en: mushroom gravy | hunter sauce, es: salsa de champiñones, fr: sauce aux champignons | sauce forestière | sauce chasseur | zurichoise, de: jägersauce | jägersoße | pilzsauce | champignonsauce | pilzrahmsauce | champignonrahmsauce | schwammerlsoße | jäger art | jägerart | waldpilzsauce | waldpilzsoße | steinpilzsauce | steinpilzsoße | pfifferlingsauce | pfifferlingsoße | pilzsoße | champignonsoße | schwammerlsauce | morchelsauce | förster art | försterin | jäger | zürcher art | züricher art, nl: champignonsaus, sv: svampsås | champinjonsås | kantarellsås | karljohansås | karljohansvampsås | skogssvampsås | murkelsås | tryffelsås | jägarsås | svampstuvning | kantarellstuvning | svampragu, pl: sos grzybowy | sos pieczarkowy | sos kurkowy | sos borowikowy | sos z borowików | sos z kurek | sos podgrzybkowy | sos myśliwski | sos z grzybów leśnych, cs: houbová omáčka | lišková omáčka | hříbková omáčka | žampionová omáčka | hřibová omáčka | omáčka z lesních hub | na žampionech | na houbách | na hříbkách | po myslivecku | myslivecká omáčka, ru: грибной соус, uk: грибний соус, bg: гъбен сос | по ловджийски | ловджийски сос | сос от манатарки | сос манатарки | сос от гъби | сос с гъби | гъбено-сметанов сос, zh: 蘑菇酱, vi: sốt nấm | sốt kem nấm, ms: sos cendawan, tr: mantar sosu | mantar sos, ar: صوص مشروم | صوص الفطر, he: רוטב פטריות, hi: मशरूम सॉस, th: ซอสเห็ด, id: saus jamur, ja: きのこソース, ko: 버섯소스, it: salsa ai funghi | crema di funghi, pt: molho funghi | molho de cogumelos | molho champignon, el: σάλτσα μανιταριών }
+  names: { en: mushroom gravy | hunter sauce, es: salsa de champiñones | al champiñón | al champignon, fr: sauce aux champignons | sauce forestière | sauce chasseur | zurichoise, de: jägersauce | jägersoße | pilzsauce | champignonsauce | pilzrahmsauce | champignonrahmsauce | schwammerlsoße | jäger art | jägerart | waldpilzsauce | waldpilzsoße | steinpilzsauce | steinpilzsoße | pfifferlingsauce | pfifferlingsoße | pilzsoße | champignonsoße | schwammerlsauce | morchelsauce | förster art | försterin | jäger | zürcher art | züricher art, nl: champignonsaus, sv: svampsås | champinjonsås | kantarellsås | karljohansås | karljohansvampsås | skogssvampsås | murkelsås | tryffelsås | jägarsås | svampstuvning | kantarellstuvning | svampragu, pl: sos grzybowy | sos pieczarkowy | sos kurkowy | sos borowikowy | sos z borowików | sos z kurek | sos podgrzybkowy | sos myśliwski | sos z grzybów leśnych, cs: houbová omáčka | lišková omáčka | hříbková omáčka | žampionová omáčka | hřibová omáčka | omáčka z lesních hub | na žampionech | na houbách | na hříbkách | po myslivecku | myslivecká omáčka, ru: грибной соус, uk: грибний соус, bg: гъбен сос | по ловджийски | ловджийски сос | сос от манатарки | сос манатарки | сос от гъби | сос с гъби | гъбено-сметанов сос, zh: 蘑菇酱, vi: sốt nấm | sốt kem nấm, ms: sos cendawan, tr: mantar sosu | mantar sos, ar: صوص مشروم | صوص الفطر, he: רוטב פטריות, hi: मशरूम सॉस, th: ซอสเห็ด, id: saus jamur, ja: きのこソース, ko: 버섯소스, it: salsa ai funghi | crema di funghi, pt: molho funghi | molho de cogumelos | molho champignon, el: σάλτσα μανιταριών }
 
 peppercorn sauce:
   role: sauce
@@ -182,7 +182,7 @@ mustard sauce:
   serving: 60
   defining: mustard 12
   usual: cream sauce 88
-  names: { es: salsa de mostaza, fr: sauce moutarde, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda, el: σάλτσα μουστάρδας | σως μουστάρδας, uk: гірчичний соус, tr: hardal soslu }
+  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda, el: σάλτσα μουστάρδας | σως μουστάρδας, uk: гірчичний соус, tr: hardal soslu }
 
 dill sauce:
   role: sauce
@@ -221,7 +221,7 @@ bearnaise:
   defining: butter 62, egg yolk 22, tarragon 1
   usual: shallot 5, vinegar 6, white wine 3, salt 0.7
   occasional: mustard
-  names: { en: bearnaise sauce | paloise, es: salsa bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז, el: μπεαρνέζ, pl: berneński, cs: bearnská }
+  names: { en: bearnaise sauce | paloise, es: salsa bearnesa | bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז, el: μπεαρνέζ, pl: berneński, cs: bearnská, it: salsa bernese | bernese }
 
 beurre blanc:
   role: sauce
@@ -229,7 +229,7 @@ beurre blanc:
   defining: butter 58
   usual: white wine 18, cream 14, shallot 6, lemon juice 4, salt 0.6
   occasional: fish stock
-  names: { en: butter sauce | lemon butter | lemon butter sauce | beurre monté | beurre rouge | butter emulsion | champagne sauce | beurre fondue | white wine butter, de: buttersauce | zitronenbutter, nl: botersaus, sv: smörsås | sandefjordsås | citronsmörsås | brynt smörsås, bg: маслен сос | маслено-лимонов сос, fr: beurre nantais | beurre rouge }
+  names: { en: butter sauce | lemon butter | lemon butter sauce | beurre monté | beurre rouge | butter emulsion | champagne sauce | beurre fondue | white wine butter, de: buttersauce | zitronenbutter, nl: botersaus, sv: smörsås | sandefjordsås | citronsmörsås | brynt smörsås | sandefjordssås, bg: маслен сос | маслено-лимонов сос, fr: beurre nantais | beurre rouge }
 
 garlic butter:
   role: fat
@@ -237,7 +237,7 @@ garlic butter:
   defining: butter 88, garlic 8
   usual: parsley 3, salt 1
   occasional: soybean oil
-  names: { en: herb butter | garlic butter sauce | steak butter | compound butter | maitre d butter | maître d'hôtel butter | cowboy butter | garlic herb butter | garlic spread, es: mantequilla de ajo, fr: beurre à l'ail | beurre maître d'hôtel | beurre persillé | maître d'hôtel, de: kräuterbutter | knoblauchbutter, nl: kruidenboter | knoflookboter, sv: vitlökssmör | kryddsmör | persiljesmör, pl: masło czosnkowe, cs: bylinkové máslo, ru: чесночное масло, ja: ガーリックバター, ko: 갈릭버터, vi: bơ tỏi | sốt bơ tỏi | bơ cay | sốt bơ, tr: sarımsaklı tereyağı, ar: زبدة بالثوم, he: חמאת שום, hi: गार्लिक बटर, th: เนยกระเทียม, zh: 蒜香黄油 | 蒜蓉牛油, bg: чесново масло | билково масло, pt: manteiga de ervas | manteiga de alho }
+  names: { en: herb butter | garlic butter sauce | steak butter | compound butter | maitre d butter | maître d'hôtel butter | cowboy butter | garlic herb butter | garlic spread, es: mantequilla de ajo | al mojo de ajo | mojo de ajo, fr: beurre à l'ail | beurre maître d'hôtel | beurre persillé | maître d'hôtel, de: kräuterbutter | knoblauchbutter, nl: kruidenboter | knoflookboter, sv: vitlökssmör | kryddsmör | persiljesmör, pl: masło czosnkowe, cs: bylinkové máslo, ru: чесночное масло, ja: ガーリックバター, ko: 갈릭버터, vi: bơ tỏi | sốt bơ tỏi | bơ cay | sốt bơ, tr: sarımsaklı tereyağı, ar: زبدة بالثوم, he: חמאת שום, hi: गार्लिक बटर, th: เนยกระเทียม, zh: 蒜香黄油 | 蒜蓉牛油, bg: чесново масло | билково масло, pt: manteiga de ervas | manteiga de alho }
 
 cafe de paris butter:
   role: fat
@@ -252,7 +252,7 @@ lobster sauce:
   serving: 70
   defining: shellfish stock 50
   usual: cream 35, butter 6, brandy 3, tomato paste 3, wheat flour 3
-  names: { en: newburg sauce | sauce américaine | nantua | cardinal sauce | lobster cream | coraline, fr: sauce américaine | sauce armoricaine | sauce nantua | armoricaine | à l'armoricaine, de: hummersauce, nl: kreeftensaus, sv: hummersås | skaldjurssås | kräftsås | räksås | skaldjurssky, es: salsa americana | a la americana | salsa de marisco }
+  names: { en: newburg sauce | sauce américaine | nantua | cardinal sauce | lobster cream | coraline, fr: sauce américaine | sauce armoricaine | sauce nantua | armoricaine | à l'armoricaine | à l'américaine, de: hummersauce, nl: kreeftensaus, sv: hummersås | skaldjurssås | kräftsås | räksås | skaldjurssky, es: salsa americana | a la americana | salsa de marisco }
 
 gorgonzola sauce:
   role: sauce
@@ -299,7 +299,7 @@ italian green sauce:
   defining: parsley 32, olive oil 48
   usual: caper 7, anchovy 5, vinegar 5, garlic 2
   occasional: bread, egg, mustard
-  names: { it: bagnetto verde | bagnet verd }
+  names: { it: bagnetto verde | bagnet verd, es: salsa mery | salsa meri }
 
 gremolata:
   role: topping
@@ -470,7 +470,7 @@ adobo marinade:
   serving: 25
   defining: chili 30
   usual: orange juice 30, vinegar 18, garlic 6, vegetable oil 10, cumin 1, oregano 1, salt 3
-  names: { es: recado rojo | adobado | adobada | anticuchera | salsa anticuchera, en: asada }
+  names: { es: recado rojo | adobado | adobada | anticuchera | salsa anticuchera | a la diabla | enchilado | anticuchero, en: asada }
 
 huancaina sauce:
   role: sauce
