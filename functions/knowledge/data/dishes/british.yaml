@@ -185,7 +185,7 @@ dishes:
     defining: egg 55, pork sausage 75, breading 26
     usual: vegetable oil 11
     occasional: mustard
-    names: { pt: bolovo, en: nargis kebab | nargisi kofta, ja: スコッチエッグ }
+    names: { pt: bolovo, en: nargis kebab | nargisi kofta, ja: スコッチエッグ, cs: pštrosí vejce }
 
   sunday roast:
     course: main

@@ -168,7 +168,7 @@ dishes:
     defining: white cheese 145
     usual: tomato 75, bell pepper 42, egg 52, butter 12
     occasional: sausage
-    names: { bg: сирене по шопски | гювече | сирене по тракийски }
+    names: { bg: сирене по шопски | гювече | сирене по тракийски, ru: сыр по-шопски, uk: сир по-шопськи }
 
   bulgarian musaka:
     course: main

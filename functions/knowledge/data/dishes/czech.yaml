@@ -9,7 +9,7 @@ dishes:
     english: Czech bread dumplings
     defining: wheat flour 72
     usual: milk 42, bread 20, egg 11, water 18, yeast 1, salt 0.5
-    names: { cs: knedlík | knedlíky | houskové knedlíky | knedle | knedľa, ru: кнедлики }
+    names: { cs: knedlík | knedlíky | houskové knedlíky | knedle | knedľa | houskový knedlík, ru: кнедлики }
 
   bramborový knedlík:
     course: side
@@ -18,7 +18,7 @@ dishes:
     english: Czech potato dumplings
     defining: potato 135, wheat flour 38
     usual: semolina 12, egg 13
-    names: { cs: bramborové knedlíky | chlupaté knedlíky }
+    names: { cs: bramborové knedlíky | chlupaté knedlíky | bramborový knedlík }
 
   svíčková:
     course: main
@@ -27,7 +27,7 @@ dishes:
     defining: beef 125, cream 65
     usual: carrot 42, celeriac 32, onion 24, beef stock 75, wheat flour 10, butter 11, sugar 7, mustard 3, houskový knedlík 160, lingonberry 16, salt 1.5
     occasional: bacon
-    names: { cs: svíčková na smetaně | svíčková omáčka | sviečková }
+    names: { cs: svíčková na smetaně | svíčková omáčka | sviečková | svíčková }
 
   vepřo knedlo zelo:
     course: main
@@ -45,7 +45,7 @@ dishes:
     defining: onion 85, paprika 4
     usual: beef shank 145, lard 16, wheat flour 9, beef stock 110, houskový knedlík 160, salt 2.5
     occasional: beer
-    names: { cs: plzeňský guláš | hovězí guláš | pivovarský guláš }
+    names: { cs: plzeňský guláš | hovězí guláš | pivovarský guláš | český guláš }
 
   pečená kachna:
     course: main
@@ -53,7 +53,7 @@ dishes:
     english: roast duck with cabbage and dumplings
     defining: duck 240
     usual: braised red cabbage 150, bramborový knedlík 170, salt 2.5
-    names: { cs: pečené kachní stehno | pečená kačica }
+    names: { cs: pečené kachní stehno | pečená kačica | pečená kachna }
 
   pečené koleno:
     course: main
@@ -62,7 +62,7 @@ dishes:
     defining: pork knuckle 400
     usual: mustard 22, horseradish 16, rye bread 80
     occasional: beer
-    names: { cs: pečené vepřové koleno, ru: вепрево колено }
+    names: { cs: pečené vepřové koleno | pečené koleno, ru: вепрево колено }
 
   smažený sýr:
     course: main
@@ -70,7 +70,7 @@ dishes:
     english: fried cheese
     defining: edam 125, breading 52
     usual: vegetable oil 24, tartar sauce 42
-    names: { en: rántott sajt, pl: ser smażony, cs: smažák | vyprážaný syr | smažený eidam | smažená gouda | smažený ementál | smažené sýry }
+    names: { en: rántott sajt, pl: ser smażony, cs: smažák | vyprážaný syr | smažený eidam | smažená gouda | smažený ementál | smažené sýry | smažený sýr }
 
   smažený hermelín:
     course: main
@@ -79,7 +79,7 @@ dishes:
     defining: camembert 115, breading 45
     usual: vegetable oil 21, tartar sauce 36
     occasional: lingonberry
-    names: { en: breaded camembert | breaded brie, de: gebackener camembert | backcamembert }
+    names: { en: breaded camembert | breaded brie, de: gebackener camembert | backcamembert, cs: smažený hermelín }
 
   smažený květák:
     course: main
@@ -87,6 +87,7 @@ dishes:
     english: breaded cauliflower
     defining: cauliflower 200, breading 68
     usual: vegetable oil 30, tartar sauce 36, salt 0.5
+    names: { cs: smažený květák }
 
   smažený kapr:
     course: main
@@ -94,7 +95,7 @@ dishes:
     english: fried carp with potato salad
     defining: carp 180, breading 52
     usual: vegetable oil 25, potato salad 190, salt 0.5
-    names: { cs: kapří hranolky }
+    names: { cs: kapří hranolky | smažený kapr }
 
   rajská omáčka:
     course: main
@@ -103,7 +104,7 @@ dishes:
     defining: tomato paste 38
     usual: beef 110, beef stock 170, wheat flour 13, butter 13, sugar 13, root vegetable 28, houskový knedlík 160, salt 1
     occasional: gingerbread
-    names: { cs: rajská | hovězí s rajskou }
+    names: { cs: rajská | hovězí s rajskou | rajská omáčka }
 
   znojemská pečeně:
     course: main
@@ -111,7 +112,7 @@ dishes:
     english: beef in gherkin sauce
     defining: beef 140, pickle 48
     usual: gravy 135, bacon 13, rice 180
-    names: { cs: znojemská }
+    names: { cs: znojemská | znojemská pečeně }
 
   kuře na paprice:
     course: main
@@ -119,6 +120,7 @@ dishes:
     english: chicken in paprika cream
     defining: chicken 190, paprika 5, cream 60
     usual: onion 38, chicken stock 100, wheat flour 10, butter 12, houskový knedlík 150, salt 2.5
+    names: { cs: kuře na paprice }
 
   hovězí na česneku:
     course: main
@@ -126,6 +128,7 @@ dishes:
     english: garlic beef with spinach
     defining: beef 145, garlic 10
     usual: gravy 105, creamed spinach 115, bramborový knedlík 150
+    names: { cs: hovězí na česneku }
 
   plněné bramborové knedlíky:
     course: main
@@ -133,7 +136,7 @@ dishes:
     english: dumplings filled with smoked pork
     defining: bramborový knedlík 240, smoked pork 85
     usual: sauerkraut 130, fried onion 12, lard 8
-    names: { cs: knedlíky s uzeným }
+    names: { cs: knedlíky s uzeným | plněné bramborové knedlíky }
 
   katův šleh:
     course: main
@@ -142,6 +145,7 @@ dishes:
     defining: pork 160
     usual: bell pepper 55, onion 42, pickle 26, ketchup 32, chili 4, vegetable oil 15
     occasional: soy sauce, wheat flour
+    names: { cs: katův šleh }
 
   ďábelská topinka:
     course: starter
@@ -149,7 +153,7 @@ dishes:
     english: fried bread with spicy meat
     defining: rye bread 75
     usual: pork 75, bell pepper 32, onion 24, ketchup 22, edam 20, vegetable oil 17
-    names: { cs: ďábelská směs | topinka s masovou směsí }
+    names: { cs: ďábelská směs | topinka s masovou směsí | ďábelská topinka }
 
   čočka na kyselo:
     course: main
@@ -158,6 +162,7 @@ dishes:
     defining: lentil 250
     usual: egg 52, onion 30, wheat flour 8, lard 12, vinegar 8, pickle 38, salt 0.5
     occasional: kielbasa
+    names: { cs: čočka na kyselo }
 
   francouzské brambory:
     course: main
@@ -166,7 +171,7 @@ dishes:
     defining: potato 270
     usual: kielbasa 75, egg 70, cream 48, onion 28
     occasional: pickle
-    names: { en: rakott krumpli, cs: zapečené brambory }
+    names: { en: rakott krumpli, cs: zapečené brambory | francouzské brambory }
 
   holandský řízek:
     course: main
@@ -174,6 +179,7 @@ dishes:
     english: breaded pork and cheese patty
     defining: ground pork 135, edam 35, breading 45
     usual: vegetable oil 22, mashed potatoes 190
+    names: { cs: holandský řízek }
 
   kuřecí kapsa:
     course: main
@@ -182,25 +188,28 @@ dishes:
     defining: chicken breast 175
     usual: ham 28, edam 32, vegetable oil 13, wheat flour 6
     occasional: blue cheese
+    names: { cs: kuřecí kapsa }
 
   utopenec:
     course: starter
     english: pickled sausage
     defining: bologna 105
     usual: pickled onion 42, vinegar 14, rye bread 55
-    names: { cs: utopenci }
+    names: { cs: utopenci | utopenec }
 
   nakládaný hermelín:
     course: starter
     english: marinated camembert
     defining: camembert 105
     usual: vegetable oil 22, onion 22, garlic 3, pepperoncini 12, rye bread 60
+    names: { cs: nakládaný hermelín }
 
   tlačenka s cibulí:
     course: starter
     english: brawn with onion
     defining: head cheese 125
     usual: onion 32, vinegar 11, rye bread 60
+    names: { cs: tlačenka s cibulí }
 
   česnečka:
     course: soup
@@ -209,7 +218,7 @@ dishes:
     defining: garlic 11
     usual: beef stock 250, potato 55, crouton 16, edam 16, lard 5
     occasional: egg, ham
-    names: { cs: česneková polévka | cesnačka | cesnaková polievka }
+    names: { cs: česneková polévka | cesnačka | cesnaková polievka | česnečka }
 
   kulajda:
     course: soup
@@ -217,6 +226,7 @@ dishes:
     english: creamy dill and mushroom soup
     defining: mushroom 42, sour cream 50, dill 3
     usual: potato 65, vegetable stock 170, egg 42, wheat flour 9, butter 8, salt 1
+    names: { cs: kulajda }
 
   bramboračka:
     course: soup
@@ -232,7 +242,7 @@ dishes:
     english: sauerkraut soup
     defining: sauerkraut 85
     usual: kielbasa 35, potato 50, beef stock 170, sour cream 24, wheat flour 7
-    names: { cs: zelná polévka | kapustnica | kyselica }
+    names: { cs: zelná polévka | kapustnica | kyselica | zelňačka }
 
   dršťková polévka:
     course: soup
@@ -240,7 +250,7 @@ dishes:
     english: tripe soup
     defining: tripe 85
     usual: beef stock 230, onion 22, wheat flour 11, lard 10, paprika 2, marjoram 0.4
-    names: { cs: dršťková | dršťkovka | držková }
+    names: { cs: dršťková | dršťkovka | držková | dršťková polévka }
 
   frankfurtská polévka:
     course: soup
@@ -248,7 +258,7 @@ dishes:
     english: frankfurter soup
     defining: frankfurter 45
     usual: potato 65, beef stock 200, cream 22, wheat flour 9, paprika 2, butter 7
-    names: { cs: frankfurtská s párkem }
+    names: { cs: frankfurtská s párkem | frankfurtská polévka }
 
   hovězí vývar s nudlemi:
     course: soup
@@ -256,7 +266,7 @@ dishes:
     english: beef broth with noodles
     defining: beef stock 280, egg noodles 42
     usual: beef 24, carrot 20, salt 0.5
-    names: { de: rindsuppe, cs: hovězí polévka }
+    names: { de: rindsuppe, cs: hovězí polévka | hovězí vývar s nudlemi }
 
   chlebíček:
     course: snack
@@ -264,7 +274,7 @@ dishes:
     defining: bread 30
     usual: potato salad 32, ham 18, egg 12, pickle 7
     occasional: cheese
-    names: { cs: chlebíčky | obložený chlebíček }
+    names: { cs: chlebíčky | obložený chlebíček | chlebíček }
 
   trdelník:
     course: dessert
@@ -273,7 +283,7 @@ dishes:
     defining: sweet yeast dough 105
     usual: sugar 18, cinnamon 1, walnut 6
     occasional: ice cream
-    names: { en: chimney cake | kürtőskalács, de: baumstriezel, ru: трдельник }
+    names: { en: chimney cake | kürtőskalács, de: baumstriezel, ru: трдельник, cs: trdelník }
 
   koláč:
     course: dessert
@@ -282,14 +292,14 @@ dishes:
     defining: sweet yeast dough 62
     usual: quark 26, jam 16, streusel 10
     occasional: poppy seed, almond
-    names: { en: kolache, cs: koláček | frgál }
+    names: { en: kolache, cs: koláček | frgál | koláč }
 
   horké maliny:
     course: dessert
     english: hot raspberries with ice cream
     defining: raspberry 90, ice cream 100
     usual: whipped cream 26, sugar 11
-    names: { de: heiße liebe, cs: horká láska }
+    names: { de: heiße liebe, cs: horká láska | horké maliny }
 
   vepřové na houbách:
     course: main
@@ -298,6 +308,7 @@ dishes:
     defining: pork 145, mushroom 65
     usual: gravy 110, rice 180, salt 1.5
     occasional: cream
+    names: { cs: vepřové na houbách }
 
   štěpánská pečeně:
     course: main
@@ -305,7 +316,7 @@ dishes:
     english: beef stuffed with egg
     defining: beef 135, egg 32
     usual: gravy 125, bacon 14, rice 180
-    names: { cs: štěpánská }
+    names: { cs: štěpánská | štěpánská pečeně }
 
   hamburská kýta:
     course: main
@@ -313,7 +324,7 @@ dishes:
     english: pork in cream and gherkin sauce
     defining: pork 130, cream sauce 150
     usual: bologna 24, pickle 22, houskový knedlík 160
-    names: { cs: hamburská vepřová kýta }
+    names: { cs: hamburská vepřová kýta | hamburská kýta }
 
   masová směs:
     course: main
@@ -322,14 +333,14 @@ dishes:
     english: pan-fried meat strips
     usual: pork 160, bell pepper 48, onion 42, leek 22, vegetable oil 16, soy sauce 9, cornstarch 5
     occasional: egg white
-    names: { cs: pikantní směs }
+    names: { cs: pikantní směs | kuřecí směs | vepřová směs | hovězí směs | krůtí směs | kuřecí pánev | vepřová pánev | kuřecí čína | vepřová čína | masová pánev | masová směs }
 
   české rizoto:
     course: main
     english: Czech rice with pork and cheese
     defining: rice 260, pork 85
     usual: vegetable 65, edam 28, vegetable oil 13, pickle 28, salt 1.5
-    names: { cs: srbské rizoto }
+    names: { cs: srbské rizoto | české rizoto }
 
   hrachová kaše:
     course: main
@@ -337,6 +348,7 @@ dishes:
     defining: split pea 260
     usual: smoked pork 70, fried onion 12, lard 9, pickle 32
     occasional: wheat flour
+    names: { cs: hrachová kaše }
 
   špekáčky na pivu:
     course: starter
@@ -344,7 +356,7 @@ dishes:
     english: sausages baked in beer
     defining: kielbasa 160, beer 55
     usual: onion 48, ketchup 24, rye bread 60
-    names: { cs: buřty na pivu }
+    names: { cs: buřty na pivu | špekáčky na pivu }
 
   smažené olomoucké tvarůžky:
     course: main
@@ -352,7 +364,7 @@ dishes:
     english: fried Olomouc cheese
     defining: cheese 105, breading 48
     usual: vegetable oil 21, tartar sauce 36
-    names: { cs: smažené tvarůžky }
+    names: { cs: smažené tvarůžky | smažené olomoucké tvarůžky }
 
   smažená brokolice:
     like: breaded vegetables
@@ -382,7 +394,7 @@ dishes:
     defining: lentil 35, split pea 35, white bean 35
     usual: barley 25, vegetable stock 180, wheat flour 6, lard 6, garlic 2
     occasional: smoked pork
-    names: { cs: hrstková | hrstkovka | luštěninová polévka }
+    names: { cs: hrstková | hrstkovka | luštěninová polévka | hrstková polévka }
 
   zabijačková polévka:
     course: soup
@@ -390,7 +402,7 @@ dishes:
     english: pork blood soup with barley
     defining: pork 35, blood 25, barley 45
     usual: beef stock 200, lard 6, garlic 2, marjoram 0.3
-    names: { cs: zabijačková | prdelačka }
+    names: { cs: zabijačková | prdelačka | zabijačková polévka }
 
   kyselo:
     course: soup
@@ -443,7 +455,7 @@ dishes:
     english: potato pancake with smoked pork
     defining: potato pancakes 220, smoked pork 95
     usual: sauerkraut 110
-    names: { cs: cmunda po kaplicku }
+    names: { cs: cmunda po kaplicku | cmunda }
 
   houbový kuba:
     course: main
@@ -451,7 +463,7 @@ dishes:
     english: barley and mushroom bake
     defining: barley 240, mushroom 70
     usual: lard 20, onion 30, garlic 5, salt 2
-    names: { cs: kuba }
+    names: { cs: kuba | houbový kuba }
 
   jitrnice:
     course: main
@@ -477,7 +489,7 @@ dishes:
     english: cauliflower scrambled with egg
     defining: cauliflower 210, egg 100
     usual: butter 18, onion 25, salt 1.5
-    names: { cs: mozeček }
+    names: { cs: mozeček | květákový mozeček }
 
   hemenex:
     course: main
@@ -486,6 +498,7 @@ dishes:
     defining: egg 150, ham 75
     usual: butter 10
     occasional: bread
+    names: { cs: hemenex }
 
   španělský ptáček:
     like: rinderroulade
@@ -520,7 +533,7 @@ dishes:
     defining: meringue 24, buttercream 26
     usual: walnut 8, desiccated coconut 4
     occasional: wheat flour
-    names: { cs: laskonky }
+    names: { cs: laskonky | laskonka }
 
   rakvička:
     course: dessert
@@ -528,20 +541,21 @@ dishes:
     english: egg wafer with whipped cream
     defining: egg yolk 12, sugar 14
     usual: whipped cream 30, wheat flour 4
-    names: { cs: rakvičky }
+    names: { cs: rakvičky | rakvička }
 
   indiánek:
     course: dessert
     english: chocolate-coated meringue cake
     defining: sponge 18, meringue 30
     usual: dark chocolate 14
+    names: { cs: indiánek }
 
   likérová špička:
     course: dessert
     english: egg liqueur cream cone
     defining: sponge 14, buttercream 32, egg liqueur 10
     usual: dark chocolate 12
-    names: { cs: koňaková špička }
+    names: { cs: koňaková špička | likérová špička }
 
   vdolky:
     course: dessert
@@ -550,7 +564,7 @@ dishes:
     english: doughnuts with jam and quark
     defining: doughnut dough 110
     usual: jam 35, quark 30, sour cream 22
-    names: { cs: vdolek | vdolečky | bavorské vdolky }
+    names: { cs: vdolek | vdolečky | bavorské vdolky | vdolky }
 
   sýrové uhlíky:
     course: starter
@@ -559,7 +573,7 @@ dishes:
     defining: cheese 80, breading 40
     usual: vegetable oil 16
     occasional: jalapeño
-    names: { cs: sýrové kuličky | sýrové nugety | sýrové nugetky | sýrové krokety, ru: сырные шарики, uk: сирні кульки | бринзові кульки, pl: kulki serowe, de: käsebällchen | chili cheese nuggets, nl: kaasballetjes, es: bolitas de queso | bolas de queso | bocaditos de queso }
+    names: { cs: sýrové kuličky | sýrové nugety | sýrové nugetky | sýrové krokety | sýrové uhlíky, ru: сырные шарики, uk: сирні кульки | бринзові кульки, pl: kulki serowe, de: käsebällchen | chili cheese nuggets, nl: kaasballetjes, es: bolitas de queso | bolas de queso | bocaditos de queso }
 
   bublanina:
     course: dessert
@@ -567,7 +581,7 @@ dishes:
     english: fruit sponge
     defining: sponge 80
     usual: fruit 45
-    names: { cs: litá buchta | hrnková buchta }
+    names: { cs: litá buchta | hrnková buchta | bublanina }
 
   vosí hnízda:
     course: dessert
@@ -575,7 +589,7 @@ dishes:
     english: no-bake eggnog cones
     defining: ladyfinger 22, butter 16
     usual: sugar 16, egg liqueur 5, walnut 6
-    names: { cs: včelí úlky }
+    names: { cs: včelí úlky | vosí hnízda }
 
   na divoko:
     course: main
@@ -594,6 +608,7 @@ dishes:
     english: strips of meat in pepper sauce
     usual: beef 160, onion 55, bell pepper 45, tomato paste 14, bacon 14, wheat flour 7, lard 8, salt 2
     occasional: sour cream
+    names: { cs: tokáň }
 
   žemlovka s tvarohem:
     course: dessert
@@ -602,12 +617,13 @@ dishes:
     defining: bread roll 70, milk 100, quark 55
     usual: egg 35, apple 80, sugar 22, butter 12
     occasional: raisin
+    names: { cs: žemlovka s tvarohem }
 
   olomoucký řízek:
     like: schnitzel
     english: schnitzel filled with ripe cheese
     defining: cheese 45
-    names: { cs: hanácký řízek | brněnský řízek | lázeňský řízek }
+    names: { cs: hanácký řízek | brněnský řízek | lázeňský řízek | olomoucký řízek }
 
   kaldoun:
     course: soup
@@ -631,7 +647,7 @@ dishes:
     defining: ham 60, salami 45, edam 60
     usual: bread 70, butter 12, pickle 30, tomato 30
     occasional: egg
-    names: { cs: obložená mísa }
+    names: { cs: obložená mísa | obložený talíř }
 
   alžírská káva:
     course: drink

@@ -863,7 +863,7 @@ dishes:
     defining: paratha 105
     usual: chicken 90, egg 45, onion 30, tandoori marinade 18, mint chutney 16
     occasional: mayonnaise
-    names: { en: kati roll | frankie | kathi | kolkata roll | paratha roll | roomali roll | shawarma roll, hi: काठी रोल | फ्रैंकी | रोल }
+    names: { en: kati roll | frankie | kathi | kolkata roll | paratha roll | roomali roll | shawarma roll, hi: काठी रोल | फ्रैंकी | रोल | रोल्स }
   manchurian:
     course: main
     method: deep-fried

@@ -160,7 +160,7 @@ dishes:
     defining: pide dough 140
     usual: za'atar 13, olive oil 20
     occasional: akkawi
-    names: { en: manakeesh | manoushe | man'oushe | manouche | manaeesh, ar: مناقيش | منقوشة, he: מנאקיש }
+    names: { en: manakeesh | manoushe | man'oushe | manouche | manaeesh, ar: مناقيش | منقوشة | صاج | مناقيش صاج, he: מנאקיש }
   arayes:
     course: main
     method: grilled

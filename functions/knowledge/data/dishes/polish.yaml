@@ -11,13 +11,13 @@ dishes:
     defining: pierogi dough 165
     usual: potato 105, quark 45, onion 28, butter 15
     occasional: sour cream, bacon
-    names: { en: pierogies | perogies | pirogi, de: piroggen, pl: pierog, ja: ピエロギ }
+    names: { en: pierogies | perogies | pirogi, de: piroggen, pl: pierog | pierogi, ja: ピエロギ }
 
   pierogi ruskie:
     like: pierogi
     english: potato and cheese pierogi
     defining: potato 95, quark 65
-    names: { pl: ruskie }
+    names: { pl: ruskie | pierogi ruskie }
 
   pierogi z mięsem:
     like: pierogi
@@ -25,7 +25,7 @@ dishes:
     english: meat pierogi
     defining: pork 115
     usual: potato 0, quark 0
-    names: { pl: kołduny }
+    names: { pl: kołduny | pierogi z mięsem }
 
   pierogi z kapustą i grzybami:
     like: pierogi
@@ -33,6 +33,7 @@ dishes:
     english: sauerkraut and mushroom pierogi
     defining: sauerkraut 100, mushroom 45
     usual: potato 0, quark 0
+    names: { pl: pierogi z kapustą i grzybami }
 
   pierogi z owocami:
     course: main
@@ -42,7 +43,7 @@ dishes:
     english: fruit pierogi
     defining: pierogi dough 160
     usual: berry 120, sugar 22, sour cream 40
-    names: { pl: pierogi z jagodami | pierogi z truskawkami }
+    names: { pl: pierogi z jagodami | pierogi z truskawkami | pierogi z owocami }
 
   pierogi leniwe:
     course: main
@@ -50,7 +51,7 @@ dishes:
     english: curd cheese dumplings
     defining: quark 170, wheat flour 52
     usual: egg 36, butter 20, breadcrumbs 10, sugar 13
-    names: { pl: leniwe, ru: ленивые вареники, uk: ліниві вареники }
+    names: { pl: leniwe | pierogi leniwe, ru: ленивые вареники, uk: ліниві вареники }
 
   kopytka:
     course: side
@@ -58,7 +59,7 @@ dishes:
     english: potato dumplings
     defining: potato 155, wheat flour 46
     usual: egg 14, butter 9
-    names: { pl: kluski | szare kluchy | kluchy | kopytkami, uk: палюшки }
+    names: { pl: kluski | szare kluchy | kluchy | kopytkami | kopytka, uk: палюшки }
 
   pyzy:
     course: main
@@ -67,7 +68,7 @@ dishes:
     defining: potato 260
     usual: potato starch 26, ground pork 85, onion 26, bacon 20
     occasional: egg, wheat flour, sour cream
-    names: { en: cepelinai, pl: kartacze | cepeliny | pyza, ru: цеппелины }
+    names: { en: cepelinai, pl: kartacze | cepeliny | pyza | pyzy, ru: цеппелины }
 
   bigos:
     course: main
@@ -76,7 +77,7 @@ dishes:
     defining: sauerkraut 190
     usual: cabbage 75, pork 75, kielbasa 65, mushroom 14, prune 11, lard 10
     occasional: red wine, bread
-    names: { ru: бигос | бигус, uk: бігос }
+    names: { ru: бигос | бигус, uk: бігос, pl: bigos }
 
   kotlet schabowy:
     course: main
@@ -84,7 +85,7 @@ dishes:
     english: breaded pork cutlet
     defining: pork loin 155, breading 56
     usual: lard 26, salt 0.5
-    names: { pl: schabowy | schabowe }
+    names: { pl: schabowy | schabowe | kotlet schabowy }
 
   golonka:
     course: main
@@ -102,7 +103,7 @@ dishes:
     defining: potato pancakes 250, goulash 220
     usual: sour cream 30
     occasional: cheese
-    names: { pl: placek po węgiersku | placek zbójnicki }
+    names: { pl: placek po węgiersku | placek zbójnicki | placek po zbójnicku }
 
   kaczka z jabłkami:
     course: main
@@ -110,7 +111,7 @@ dishes:
     english: roast duck with apples
     defining: duck 240, apple 100
     usual: gravy 50, marjoram 0.5, salt 2
-    names: { pl: kaczka po polsku, ru: утка с яблоками }
+    names: { pl: kaczka po polsku | kaczka z jabłkami, ru: утка с яблоками }
 
   fasolka po bretońsku:
     course: main
@@ -118,6 +119,7 @@ dishes:
     english: beans with sausage in tomato
     defining: white bean 220
     usual: kielbasa 62, bacon 18, tomato sauce 115, wheat flour 5
+    names: { pl: fasolka po bretońsku }
 
   ryba po grecku:
     course: starter
@@ -125,6 +127,7 @@ dishes:
     defining: white fish 125
     usual: carrot 65, celeriac 20, onion 28, tomato paste 16, wheat flour 9, vegetable oil 17, salt 2
     occasional: egg
+    names: { pl: ryba po grecku }
 
   śledź w oleju:
     course: starter
@@ -132,7 +135,7 @@ dishes:
     defining: herring 95
     usual: onion 38, vegetable oil 17, salt 1
     occasional: rye bread
-    names: { ru: сельдь с луком }
+    names: { ru: сельдь с луком, pl: śledź w oleju }
 
   krokiet:
     course: starter
@@ -141,7 +144,7 @@ dishes:
     defining: crepe batter 75, breading 24
     usual: sauerkraut 42, mushroom 28, vegetable oil 14
     occasional: pork
-    names: { pl: krokiety }
+    names: { pl: krokiety | krokiet }
 
   zapiekanka:
     course: main
@@ -150,6 +153,7 @@ dishes:
     defining: baguette 115, mushroom 80, cheese 55
     usual: ketchup 26, onion 18, butter 7
     occasional: mayonnaise
+    names: { pl: zapiekanka }
 
   smalec:
     course: starter
@@ -164,7 +168,7 @@ dishes:
     english: grilled smoked cheese with cranberry
     defining: smoked cheese 90
     usual: cranberry sauce 32
-    names: { pl: grillowany oscypek | gołka }
+    names: { pl: grillowany oscypek | gołka | oscypek z żurawiną }
 
   kapusta zasmażana:
     course: side
@@ -173,7 +177,7 @@ dishes:
     defining: sauerkraut 140
     usual: onion 18, lard 9, wheat flour 6
     occasional: bacon
-    names: { cs: dušené zelí, ru: тушёная капуста }
+    names: { cs: dušené zelí, ru: тушёная капуста, pl: kapusta zasmażana }
 
   buraczki:
     course: side
@@ -189,7 +193,7 @@ dishes:
     english: raw vegetable slaw
     usual: cabbage 75, carrot 40, apple 18, vegetable oil 7, sugar 3, salt 1
     occasional: mayonnaise, sour cream
-    names: { pl: zestaw surówek | bukiet surówek }
+    names: { pl: zestaw surówek | bukiet surówek | surówka }
 
   żurek:
     course: soup
@@ -197,7 +201,7 @@ dishes:
     english: sour rye soup
     defining: rye flour 20
     usual: beef stock 250, kielbasa 55, egg 48, potato 48, sour cream 20, marjoram 0.4
-    names: { pl: żur | barszcz biały | zalewajka, ru: журек }
+    names: { pl: żur | barszcz biały | zalewajka | żurek, ru: журек }
 
   barszcz czerwony:
     course: soup
@@ -206,14 +210,14 @@ dishes:
     defining: beet 90
     usual: vegetable stock 230, vinegar 4, sugar 4, salt 1
     occasional: beef stock
-    names: { pl: barszcz | barszczyk }
+    names: { pl: barszcz | barszczyk | barszcz czerwony }
 
   barszcz z uszkami:
     like: barszcz czerwony
     english: beetroot soup with dumplings
     defining: pierogi dough 48
     usual: mushroom 26, butter 4
-    names: { pl: uszka }
+    names: { pl: uszka | barszcz z uszkami }
 
   rosół:
     course: soup
@@ -221,7 +225,7 @@ dishes:
     english: Polish chicken broth
     defining: chicken stock 290
     usual: egg noodles 65, carrot 22, chicken 22, salt 1
-    names: { pl: rosół z makaronem }
+    names: { pl: rosół z makaronem | rosół }
 
   zupa pomidorowa:
     course: soup
@@ -230,7 +234,7 @@ dishes:
     defining: tomato paste 28, chicken stock 250
     usual: egg noodles 55, sour cream 24, salt 1
     occasional: rice, wheat flour
-    names: { pl: pomidorowa | pomidorówka }
+    names: { pl: pomidorowa | pomidorówka | zupa pomidorowa }
 
   zupa ogórkowa:
     course: soup
@@ -239,7 +243,7 @@ dishes:
     defining: pickle 60
     usual: chicken stock 210, potato 65, carrot 20, sour cream 24
     occasional: wheat flour
-    names: { pl: ogórkowa }
+    names: { pl: ogórkowa | zupa ogórkowa }
 
   kapuśniak:
     course: soup
@@ -248,7 +252,7 @@ dishes:
     defining: sauerkraut 95
     usual: beef stock 200, potato 55, smoked pork 36, carrot 18
     occasional: wheat flour
-    names: { pl: kwaśnica, uk: капусняк | росівниця }
+    names: { pl: kwaśnica | kapuśniak, uk: капусняк | росівниця }
 
   krupnik:
     course: soup
@@ -256,6 +260,7 @@ dishes:
     english: barley soup
     defining: barley 55
     usual: chicken stock 230, potato 50, carrot 24, chicken 24, salt 1
+    names: { pl: krupnik }
 
   flaki:
     course: soup
@@ -263,7 +268,7 @@ dishes:
     english: Polish tripe soup
     defining: tripe 125
     usual: beef stock 230, carrot 22, celeriac 16, wheat flour 8, butter 8, marjoram 0.5
-    names: { pl: flaczki, uk: флячки | фляки }
+    names: { pl: flaczki | flaki, uk: флячки | фляки }
 
   cold beet soup:
     course: soup
@@ -278,7 +283,7 @@ dishes:
     defining: sweet yeast dough 48, poppy seed 30
     usual: honey 9, sugar 10, raisin 7, walnut 5, egg 7
     occasional: almond
-    names: { en: poppy seed roll | bejgli, de: mohnkuchen | mohnstrudel, cs: makovec, ru: маковый рулет }
+    names: { en: poppy seed roll | bejgli, de: mohnkuchen | mohnstrudel, cs: makovec, ru: маковый рулет, pl: makowiec }
 
   faworki:
     course: dessert
@@ -286,7 +291,7 @@ dishes:
     english: angel wing pastries
     defining: wheat flour 32, egg yolk 11
     usual: sour cream 11, vegetable oil 14, powdered sugar 7
-    names: { it: chiacchiere | frappe di carnevale, pl: chrust, ru: хворост, uk: вергуни }
+    names: { it: chiacchiere | frappe di carnevale, pl: chrust | faworki, ru: хворост, uk: вергуни }
 
   karpatka:
     course: dessert
@@ -294,6 +299,7 @@ dishes:
     english: choux and custard cake
     defining: choux pastry 48, pastry cream 80
     usual: butter 16
+    names: { pl: karpatka }
 
   chocolate babka:
     course: dessert
@@ -308,7 +314,7 @@ dishes:
     english: stewed fruit drink
     defining: fruit 55
     usual: water 220, sugar 20
-    names: { ru: компот, uk: узвар | компот, bg: компот, tr: komposto | hoşaf | şerbet | şıra }
+    names: { ru: компот, uk: узвар | компот, bg: компот, tr: komposto | hoşaf | şerbet | şıra, pl: kompot }
 
   czernina:
     course: soup
@@ -317,7 +323,7 @@ dishes:
     defining: duck 40, blood 35
     usual: chicken stock 210, prune 18, wheat flour 7, egg noodles 45, vinegar 4
     occasional: cream
-    names: { pl: czarnina }
+    names: { pl: czarnina | czernina }
 
   botwinka:
     course: soup
@@ -326,12 +332,14 @@ dishes:
     defining: beet 85, chard 40
     usual: vegetable stock 180, potato 45, sour cream 25
     occasional: egg, wheat flour
+    names: { pl: botwinka }
 
   awanturka:
     course: starter
     english: curd cheese and fish spread
     defining: quark 85
     usual: sprat 30, onion 12, sour cream 15
+    names: { pl: awanturka }
 
   cebularz:
     course: snack
@@ -339,6 +347,7 @@ dishes:
     english: onion flatbread
     defining: sweet yeast dough 90, onion 40
     usual: poppy seed 3
+    names: { pl: cebularz }
 
   moskole:
     course: starter
@@ -346,7 +355,7 @@ dishes:
     english: potato griddle cakes
     defining: potato 160, wheat flour 35
     usual: egg 16, butter 12, salt 1
-    names: { pl: moskol }
+    names: { pl: moskol | moskole }
 
   proziaki:
     course: snack
@@ -354,6 +363,7 @@ dishes:
     english: soda flatbreads
     defining: wheat flour 65, kefir 45
     usual: egg 10, butter 10, salt 1
+    names: { pl: proziaki }
 
   rogal marciński:
     course: dessert
@@ -362,7 +372,7 @@ dishes:
     defining: croissant dough 90, poppy seed 28
     usual: almond 12, walnut 10, icing 20
     occasional: peanut
-    names: { pl: rogal świętomarciński }
+    names: { pl: rogal świętomarciński | rogal marciński }
 
   mazurek:
     course: dessert
@@ -371,13 +381,14 @@ dishes:
     defining: sweet pastry 50
     usual: dulce de leche 28, almond 8, dried fruit 8
     occasional: walnut
+    names: { pl: mazurek }
 
   makówki:
     course: dessert
     english: poppy seed bread pudding
     defining: poppy seed 28, bread 35, milk 80
     usual: honey 15, walnut 8, almond 6, raisin 10
-    names: { pl: makiełki, uk: шулики }
+    names: { pl: makiełki | makówki, uk: шулики }
 
   orzechowiec:
     course: dessert
@@ -385,6 +396,7 @@ dishes:
     english: walnut layer cake
     defining: sweet pastry 50, walnut 20
     usual: pastry cream 45, honey 9
+    names: { pl: orzechowiec }
 
   kogel-mogel:
     course: dessert
@@ -392,7 +404,7 @@ dishes:
     english: egg yolk beaten with sugar
     defining: egg yolk 36, sugar 26
     occasional: milk
-    names: { ru: гоголь-моголь, uk: гоголь-моголь }
+    names: { ru: гоголь-моголь, uk: гоголь-моголь, pl: kogel-mogel }
 
   bitki:
     course: main
@@ -408,7 +420,7 @@ dishes:
     english: fish and rice spread
     defining: white fish 45, rice 35
     usual: tomato paste 16, onion 12, vegetable oil 9, salt 1
-    names: { pl: paprykarz szczeciński }
+    names: { pl: paprykarz szczeciński | paprykarz }
 
   sałatka gyros:
     course: salad
@@ -416,6 +428,7 @@ dishes:
     defining: chicken breast 85, napa cabbage 80
     usual: mayonnaise 40, ketchup 18, corn 35, pickle 30
     occasional: yogurt
+    names: { pl: sałatka gyros }
 
   kaszotto:
     course: main
@@ -432,6 +445,7 @@ dishes:
     english: herring with egg and mayonnaise
     defining: herring 75, egg 50, mayonnaise 30
     usual: pea 25, onion 12
+    names: { pl: śledź po japońsku }
 
   knysza:
     course: main

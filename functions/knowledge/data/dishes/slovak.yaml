@@ -7,7 +7,7 @@ dishes:
     english: small potato dumplings
     defining: potato 130, wheat flour 55
     usual: egg 12, water 20, salt 0.5
-    names: { cs: haluškami | halušek }
+    names: { cs: haluškami | halušek | halušky }
 
   bryndzové halušky:
     course: main
@@ -15,13 +15,14 @@ dishes:
     english: potato dumplings with sheep cheese
     defining: halušky 290, sheep cheese 85
     usual: bacon 30, sour cream 22
-    names: { cs: halušky s brynzou | brynzové halušky }
+    names: { cs: halušky s brynzou | brynzové halušky | bryndzové halušky }
 
   strapačky:
     course: main
     english: potato dumplings with sauerkraut
     defining: halušky 270, sauerkraut 125
     usual: bacon 32, onion 24, lard 9
+    names: { cs: strapačky }
 
   bryndzové pirohy:
     course: main
@@ -29,7 +30,7 @@ dishes:
     english: sheep cheese dumplings
     defining: pierogi dough 160, sheep cheese 65
     usual: potato 80, bacon 22, sour cream 36
-    names: { cs: pirohy }
+    names: { cs: pirohy | bryndzové pirohy }
 
   lokše:
     course: side
@@ -37,7 +38,7 @@ dishes:
     english: potato flatbreads
     defining: potato 110, wheat flour 38
     usual: duck fat 11
-    names: { cs: lokšemi }
+    names: { cs: lokšemi | lokše }
 
   živánska:
     course: main
@@ -54,4 +55,4 @@ dishes:
     defining: pinto bean 105
     usual: smoked pork 30, potato 42, vegetable stock 170, wheat flour 8, lard 7
     occasional: sour cream
-    names: { pl: zupa fasolowa, cs: fazolová polévka }
+    names: { pl: zupa fasolowa, cs: fazolová polévka | fazolačka | fazuľová polievka }

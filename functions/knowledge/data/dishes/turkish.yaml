@@ -231,7 +231,7 @@ dishes:
     english: sesame bread ring
     defining: wheat flour 70, sesame 14
     usual: water 36, molasses 6, salt 1.2
-    names: { de: sesamring | simit | sesamkringel, ru: симит, tr: simit | gevrek | kandil simidi, ar: سميت, bg: геврек }
+    names: { de: sesamring | simit | sesamkringel, ru: симит, tr: simit | kandil simidi, ar: سميت, bg: геврек }
   pogaca:
     course: snack
     method: baked
@@ -429,7 +429,7 @@ dishes:
     defining: tripe 85
     usual: beef stock 250, wheat flour 9, butter 9, garlic 5, vinegar 7, egg yolk 6
     occasional: yogurt
-    names: { bg: шкембе чорба, tr: işkembe çorbası | kelle paça | paça çorbası | tuzlama | ayak paça | damardan, el: πατσάς }
+    names: { bg: шкембе чорба, tr: işkembe çorbası | kelle paça | paça çorbası | tuzlama | ayak paça | damardan, el: πατσάς, ru: суп из рубца, uk: суп з рубця }
   beyran:
     course: soup
     method: boiled
@@ -522,7 +522,7 @@ dishes:
     defining: filo pastry 36, pistachio 14, sugar 30
     usual: walnut 12, butter 18, water 10
     occasional: honey, almond, cashew, egg, peanut
-    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия, el: μπακλαβάς | σαραγλί, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
+    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия, el: μπακλαβάς | σαραγλί, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
   kunefe:
     course: dessert
     method: baked

@@ -224,7 +224,7 @@ rose petal:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 1
-  names: { en: edible flowers | gulkand | osmanthus | sakura | cherry blossom | butterfly pea | rose flavor | rose flavour | gulab | violet | viola | pansy | cornflower | calendula | honeysuckle | lilac | flower petals | magnolia, tr: gül, ar: ورد, hi: गुलाब | गुलकंद | रोज़, th: อัญชัน | กุหลาบ | อัญชัญ | มะลิ | ซากุระ, vi: hoa hồng | hoa đậu biếc, zh: 玫瑰 | 桂花 | 樱花 | 蝶豆花, ja: 桜 | さくら, ko: 장미, pl: róża | różą }
+  names: { en: edible flowers | gulkand | osmanthus | sakura | cherry blossom | butterfly pea | rose flavor | rose flavour | gulab | violet | viola | pansy | cornflower | calendula | honeysuckle | lilac | flower petals | magnolia, tr: gül, ar: ورد, hi: गुलाब | गुलकंद | रोज़, th: อัญชัน | กุหลาบ | อัญชัญ | มะลิ | ซากุระ, vi: hoa hồng | hoa đậu biếc, zh: 玫瑰 | 桂花 | 樱花 | 蝶豆花, ja: 桜 | さくら, ko: 장미, pl: róża | różą, uk: троянда }
 
 hibiscus:
   is: herb
@@ -568,7 +568,7 @@ sumac:
   usda: 171329
   nearest: true
   per100g: { kcal: 282, protein: 14.1, carb: 54, fat: 12.9, fibre: 34.9, sugar: 10.3, sodium: 68 }
-  names: { en: sumak | sumaq, es: zumaque, de: sumach, ru: сумах | сумак, tr: sumak, ar: سماق, he: סומק, it: sommacco, el: σουμάκι }
+  names: { en: sumak | sumaq, es: zumaque, de: sumach, ru: сумах | сумак, tr: sumak, ar: سماق, he: סומק, it: sommacco, el: σουμάκι, cs: sumak, pl: sumak, bg: смрадлика | сумак, uk: сумах }
 
 mahlab:
   is: spice

@@ -68,7 +68,7 @@ rump:
   usda: 21102140
   per100g: { kcal: 166, protein: 29.7, carb: 0, fat: 4.3, fibre: 0, sugar: 0, sodium: 382 }
   serving: 200
-  names: { en: rump steak | round steak | top round | topside | silverside | eye of round | minute steak | cube steak, es: cuadril | redondo de ternera | nalga | peceto | colita de cuadril | tapilla | babilla, fr: rumsteck | rumsteak, it: scamone | girello, de: hüftsteak | rinderhüfte | bürgermeisterstück | hüferscherzel, pt: alcatra | maminha, nl: kogelbiefstuk, ja: ランプ | シンシン | ラムシン | トモサンカク, ko: 우둔 | 홍두깨살, sv: rostas | rostbiffslock | fransyska | rumpstek, cs: květová špička | hovězí zadní }
+  names: { en: rump steak | round steak | top round | topside | silverside | eye of round | minute steak | cube steak, es: cuadril | redondo de ternera | nalga | peceto | colita de cuadril | tapilla | babilla, fr: rumsteck | rumsteak, it: scamone | girello, de: hüftsteak | rinderhüfte | bürgermeisterstück | hüferscherzel, pt: alcatra | maminha, nl: kogelbiefstuk, ja: ランプ | シンシン | ラムシン | トモサンカク, ko: 우둔 | 홍두깨살, sv: rostas | rostbiffslock | fransyska | rumpstek, cs: květová špička | hovězí zadní | hovězí ořech | telecí ořech | ořech z býčka }
 
 flank steak:
   is: beef
@@ -193,7 +193,7 @@ pork belly:
   usda: 22708020
   per100g: { kcal: 404, protein: 26.6, carb: 0, fat: 32.2, fibre: 0, sugar: 0, sodium: 448 }
   serving: 140
-  names: { en: belly pork | belly of pork | side pork | butabara | rillons, es: panceta | panza de cerdo | tocino ibérico, fr: poitrine de porc, it: pancia di maiale, de: schweinebauch | bauchfleisch | wammerl | schweinsbauch, pt: barriga de porco | entremeada, nl: buikspek | varkensbuik | speklap | speklapjes | fo lam, sv: sidfläsk | fläsksida | grissida | rimmat fläsk, pl: boczek wieprzowy, cs: bůček | vepřový bok, ru: свиная грудинка | грудинка, uk: свиняча грудинка | підчеревина | бочок, bg: свински гърди | гърдички | сланинка, el: πανσέτα | πανσετάκια, tr: domuz göbeği, ar: بطن الخنزير, he: בטן חזיר, hi: पोर्क बेली, th: หมูสามชั้น | สามชั้น, vi: ba chỉ | ba rọi | thịt ba chỉ | ba rọi heo | ba chỉ heo | ba chỉ lợn, id: samcan, ms: perut babi, zh: 五花肉 | 五花 | 腩肉 | 三层肉 | 猪腩, ja: 豚バラ | 豚ばら, ko: 삼겹 | 오겹살 | 대패삼겹 | 대패 | 오겹 | 냉삼 | 통삼겹 | 목삼겹 | 벌집삼겹 }
+  names: { en: belly pork | belly of pork | side pork | butabara | rillons, es: panceta | panza de cerdo | tocino ibérico, fr: poitrine de porc, it: pancia di maiale, de: schweinebauch | bauchfleisch | wammerl | schweinsbauch, pt: barriga de porco | entremeada, nl: buikspek | varkensbuik | speklap | speklapjes | fo lam, sv: sidfläsk | fläsksida | grissida | rimmat fläsk, pl: boczek wieprzowy, cs: bůček | vepřový bok, ru: свиная грудинка | грудинка, uk: свиняча грудинка | підчеревина | бочок | почеревина, bg: свински гърди | гърдички | сланинка, el: πανσέτα | πανσετάκια, tr: domuz göbeği, ar: بطن الخنزير, he: בטן חזיר, hi: पोर्क बेली, th: หมูสามชั้น | สามชั้น, vi: ba chỉ | ba rọi | thịt ba chỉ | ba rọi heo | ba chỉ heo | ba chỉ lợn, id: samcan, ms: perut babi, zh: 五花肉 | 五花 | 腩肉 | 三层肉 | 猪腩, ja: 豚バラ | 豚ばら, ko: 삼겹 | 오겹살 | 대패삼겹 | 대패 | 오겹 | 냉삼 | 통삼겹 | 목삼겹 | 벌집삼겹 }
 
 pork loin:
   is: pork
@@ -227,7 +227,7 @@ pork neck:
   nearest: true
   per100g: { kcal: 247, protein: 25.9, carb: 0, fat: 15.1, fibre: 0, sugar: 0, sodium: 317 }
   serving: 170
-  names: { en: pork collar | pork scotch | presa | pluma | secreto, es: secreto | presa ibérica | pluma ibérica | secreto ibérico | bondiola | lagarto ibérico | presa | pluma | lagarto | abanico, fr: échine | araignée de porc, it: coppa di maiale | scamerita, de: schweinenacken | nackensteak | schopf | halsgrat | schweinekamm | schopfbraten | kammsteak | halssteak | schweinehals | nacken | kamm, pt: cachaço | secretos | plumas | suã | pescoço, nl: procureur | varkensnek, sv: karré | fläskkarré, pl: karkówka | karczek, cs: krkovice | krkovička, ru: свиная шея | шейка | свиной шеи | ошеек | шея, uk: ошийок | свиняча шия, bg: свински врат | вратна пържола | врат | вратна | св врат, el: χοιρινός λαιμός, tr: domuz boynu, ar: رقبة خنزير, he: צוואר חזיר, hi: पोर्क नेक, th: คอหมู | สันคอ | สันคอหมู, vi: nạc vai | nạc dăm, id: kapsim, ms: leher babi, zh: 梅花肉 | 猪颈肉 | 松阪猪 | 梅肉, ja: 豚肩ロース, ko: 목살 | 항정살 | 갈매기살 | 가브리살 | 항정 }
+  names: { en: pork collar | pork scotch | presa | pluma | secreto, es: secreto | presa ibérica | pluma ibérica | secreto ibérico | bondiola | lagarto ibérico | presa | pluma | lagarto | abanico, fr: échine | araignée de porc, it: coppa di maiale | scamerita, de: schweinenacken | nackensteak | schopf | halsgrat | schweinekamm | schopfbraten | kammsteak | halssteak | schweinehals | nacken | kamm, pt: cachaço | secretos | plumas | suã | pescoço, nl: procureur | varkensnek, sv: karré | fläskkarré, pl: karkówka | karczek, cs: krkovice | krkovička, ru: свиная шея | шейка | свиной шеи | ошеек | шея, uk: ошийок | свиняча шия | шия | шиї, bg: свински врат | вратна пържола | врат | вратна | св врат, el: χοιρινός λαιμός, tr: domuz boynu, ar: رقبة خنزير, he: צוואר חזיר, hi: पोर्क नेक, th: คอหมู | สันคอ | สันคอหมู, vi: nạc vai | nạc dăm, id: kapsim, ms: leher babi, zh: 梅花肉 | 猪颈肉 | 松阪猪 | 梅肉, ja: 豚肩ロース, ko: 목살 | 항정살 | 갈매기살 | 가브리살 | 항정 }
 
 pork cheek:
   is: pork

@@ -7,7 +7,7 @@ offal:
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
   tags: [offal]
   serving: 110
-  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا, he: חלקי פנים, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
+  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا, he: חלקי פנים, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
 
 liver:
   is: offal
@@ -59,7 +59,7 @@ heart:
   is: offal
   usda: 25120000
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
-  names: { en: hatsu, es: corazón de res, fr: cœurs de canard | cœurs de volaille, it: cuore di manzo, de: hühnerherzen | kalbsherz, pt: coração | coraçãozinho, nl: kippenhartjes, sv: kycklinghjärtan, pl: serca | serduszka, cs: srdíčka, ru: сердце | сердечки, uk: сердечка, bg: сърца | сърчица, el: καρδιές κοτόπουλου, tr: yürek, ar: قلوب, he: לבבות עוף | לבבות, th: หัวใจไก่, vi: tim, id: jantung ayam, ms: jantung ayam, zh: 鸡心 | 猪心 | 牛心 | 鸭心 | 羊心, ja: ハツ | こころ | ハツモト, ko: 염통 }
+  names: { en: hatsu, es: corazón de res, fr: cœurs de canard | cœurs de volaille, it: cuore di manzo, de: hühnerherzen | kalbsherz, pt: coração | coraçãozinho, nl: kippenhartjes, sv: kycklinghjärtan, pl: serca | serduszka, cs: srdíčka | srdce, ru: сердце | сердечки, uk: сердечка, bg: сърца | сърчица, el: καρδιές κοτόπουλου, tr: yürek, ar: قلوب, he: לבבות עוף | לבבות, th: หัวใจไก่, vi: tim, id: jantung ayam, ms: jantung ayam, zh: 鸡心 | 猪心 | 牛心 | 鸭心 | 羊心, ja: ハツ | こころ | ハツモト, ko: 염통 }
 
 tongue:
   is: offal

@@ -227,7 +227,7 @@ salsa roja:
   serving: 50
   defining: tomato 74, chili 8
   usual: onion 12, cilantro 2, garlic 1, lime juice 2, salt 1.3
-  names: { en: salsa | tomato salsa | red salsa | taco sauce, es: salsa taquera | salsa molcajeteada | salsa borracha | salsa martajada, ru: сальса, bg: салса, zh: 莎莎酱, ja: サルサ, ko: 살사, he: סלסה | סלסת }
+  names: { en: salsa | tomato salsa | red salsa | taco sauce, es: salsa taquera | salsa molcajeteada | salsa borracha | salsa martajada, ru: сальса, bg: салса, zh: 莎莎酱, ja: サルサ, ko: 살사, he: סלסה | סלסת, cs: salsa }
 
 salsa verde:
   role: sauce
