@@ -32,6 +32,55 @@ describe('habits that the rest of a line rules out', () => {
   ]);
 });
 
+describe('what a food with no recipe is cooked with', () => {
+  itFinds([
+    ['Roasted corn', '?dairy'],
+    ['Stir-fried corn', '!dairy'],
+    ['Quinoa with radishes', '!dairy'],
+    ['Swordfish', '?gluten ?dairy'],
+    ['Grilled swordfish', '!gluten ?dairy'],
+    ['Grilled swordfish with sauce', '?gluten'],
+    ['Grilled marinated swordfish', '?gluten'],
+    ['Grilled swordfish with hash browns', '?gluten'],
+    ['Grilled xyzzy swordfish', '?gluten'],
+    ['Desserts > Grilled pineapple', '?gluten'],
+    ['Chinese pork', '?egg'],
+    ['Chinese roasted pork', '!egg'],
+    ['Chinese roasted xyzzy pork', '?egg'],
+  ]);
+});
+
+describe('habits of a family of dishes', () => {
+  itFinds([
+    ['de: Reispfanne mit Erbsen', '!sesame !treeNuts'],
+    ['de: Reispfanne mit Tofu', '?sesame ?treeNuts'],
+    ['de: Lauchauflauf', '!treeNuts'],
+    ['de: Birnenauflauf', '?treeNuts'],
+    ['de: Pastinakensuppe', '?dairy'],
+    ['de: Pastinakensuppe mit Kokos', '!dairy'],
+    ['Steak with peppercorn sauce', '?fish'],
+    ['de: Steak mit Pfeffersauce', '!fish'],
+    ['Pork curry', '?fish ?peanuts ?treeNuts'],
+    ['Pork curry with lentils', '!fish ?peanuts ?treeNuts'],
+  ]);
+});
+
+describe('what allergy advice warns of', () => {
+  itFinds([
+    ['Lamb balti', '?peanuts ?treeNuts'],
+    ['Paneer tikka masala', '?peanuts'],
+    ['Duck green curry', '?peanuts'],
+    ['Crab and avocado salad', '?fish'],
+    ['Haddock and leek soup', '?shellfish'],
+    ['Miso halibut', '?sesame'],
+  ]);
+
+  it('warns of peanuts in every dish of a Chinese kitchen that serves them', () => {
+    const [pork] = knowledge.describeMenu(['Sweet and sour pork', 'Kung pao chicken'].map(item));
+    assert.ok(pork.allergens.some(({ code }) => code === 'peanuts'));
+  });
+});
+
 describe('contact', () => {
   itFinds([
     ['Stir-fried broccoli', '?peanuts ?sesame ?shellfish'],

@@ -2,6 +2,8 @@ import { DEFINING, OCCASIONAL, USUAL, isAnyOf, isFood } from '../catalog/catalog
 import { memoize } from '../memoize.js';
 import { holdsFor } from './traits.js';
 
+const OF_ITS_KIND = 'dishes of this kind';
+
 /** What each list of a habit makes of a standing. With none, the food is not on the plate. */
 const CHANGES = {
   usual: () => USUAL,
@@ -19,8 +21,10 @@ export function createHabits({ partsOf }, { habits }) {
     }),
   );
 
-  const isWithin = ({ of: keys }, holders) =>
-    !keys || holders.some((holder) => isFood(holder) && isAnyOf(holder, keys));
+  function isWithin({ of: keys, alone }, holders) {
+    if (alone) return holders[0]?.key === OF_ITS_KIND;
+    return !keys || holders.some((holder) => isFood(holder) && isAnyOf(holder, keys));
+  }
 
   /** The standing of one food on the way from a part down to an ingredient. */
   function stepAt(at, path, part, traits) {
@@ -28,7 +32,7 @@ export function createHabits({ partsOf }, { habits }) {
       at === 0 ? part : partsOf(path[at - 1]).find(({ food }) => food === path[at]);
     if (standing === DEFINING || mention) return standing;
     const applies = ({ habit }) =>
-      holdsFor(traits, habit) && isWithin(habit, [part.of, ...path.slice(0, at)]);
+      isWithin(habit, [part.of, ...path.slice(0, at)]) && holdsFor(traits, habit);
     const found = changesOf(path[at]).find(applies);
     return found ? found.change(standing) : standing;
   }

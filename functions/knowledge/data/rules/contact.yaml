@@ -35,7 +35,7 @@
     fish: fish, from a shared wok
 
 - when: [grilled]
-  unless: [korean, chinese, southeast asia]
+  unless: [east asia, southeast asia, teriyaki]
   always:
     dairy: butter, from a shared grill
 - when: [grilled]
@@ -47,6 +47,28 @@
     soy: marinades, from a shared grill
     fish: fish, from a shared grill
     shellfish: shellfish, from a shared grill
+
+# What allergy advice warns of, whatever the recipe.
+- when: [[south asia, stewed], [south asia, dessert], biryani, peshwari naan]
+  always:
+    peanuts: ground peanuts, which some curry houses use for almonds
+- when: [[thai, stewed], [malaysian, stewed], [indonesian, stewed], [thai, soup], khao soi]
+  always:
+    peanuts: peanuts, common in Southeast Asian kitchens
+- when: [chinese, southeast asia, south asia]
+  ifServed:
+    peanuts: peanuts, which this kitchen uses in other dishes
+- when: [with crab]
+  unless: [with soft-shell crab, with king crab]
+  always:
+    fish: imitation crab, which some kitchens use
+- when: [[with fish, soup], [with fish, stew]]
+  always:
+    shellfish: shellfish, in some fish stocks
+- when: [with gochujang, with kimchi, with miso, with ponzu, [with soy sauce, with ginger]]
+  unless: [dessert]
+  always:
+    sesame: sesame oil and seeds, often used with this seasoning
 
 # A line is `unread` when it was not fully understood, and has no recipe of its own.
 - when: [unread]

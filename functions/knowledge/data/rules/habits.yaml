@@ -9,8 +9,9 @@
 #   plain                                it says so, and names no such food
 #
 # It lists the foods that are then `usual`, `occasional` or `absent`. A `rare` food is left out where
-# it was only occasional. With `of`, that is so only inside those dishes or sauces. The first habit
-# that lists a food decides, and none touches a food that is named or that defines its dish.
+# it was only occasional. With `of`, that is so only inside those dishes or sauces, and with `alone`
+# only for what plates.yaml cooks a lone food with. The first habit that lists a food decides,
+# and none touches a food that is named or that defines its dish.
 # `rare` and `absent` can take away the only warning, so they are for what a cook would call groundless.
 
 # Languages or cuisines that share a habit.
@@ -19,15 +20,19 @@ regions:
   british isles: [british, irish]
   southeast asia: [thai, vietnamese, malaysian, indonesian, singaporean, cambodian, lao, burmese, filipino]
   south asia: [indian, pakistani, bangladeshi, nepali, sri lankan]
+  east asia: [chinese, taiwanese, japanese, korean, asian]
+  mediterranean: [italian, spanish, greek, turkish, levantine, israeli, moroccan, tunisian]
+  latin america: [mexican, tex-mex, cuban, argentine, colombian, venezuelan, brazilian]
 
 # English words that an American menu would not use. Australia and New Zealand cook alike.
 dialects:
   british isles:
-    [aubergine, courgette, courgettes, beetroot, rocket, sweetcorn, mangetout, swede, prawn, prawns, gammon, rump, mince, rasher, rashers, goujons, bangers, jacket, mash, butty, bap, toastie, crisps, chilli, yoghurt, pitta, houmous, lasagne, wholemeal, savoury, flavour]
+    [aubergine, courgette, courgettes, beetroot, rocket, sweetcorn, mangetout, swede, prawn, prawns, gammon, rump, mince, rasher, rashers, goujons, bangers, jacket, mash, butty, bap, toastie, crisps, chilli, yoghurt, pitta, houmous, lasagne, wholemeal, savoury, flavour,
+     flavoured, caramelised, chillies, aubergines, tenderstem, gherkin, gherkins, piccalilli, mushy, streaky, bloomer, granary, sarnie, toasties, poppadom, poppadoms, pilau, treacle, sultanas, blackcurrant, soya, wholetail, maris, cumberland, lincolnshire, wiltshire]
 
 # These cuisines' recipes list such an allergen wherever it occurs, so the cuisine itself warns of
 # it only on a line that was not fully understood.
-toldByRecipes: { korean: [shellfish] }
+toldByRecipes: { korean: [shellfish], chinese: [egg], italian: [gluten], american: [soy] }
 
 habits:
   # Soy is in much of what American kitchens buy in, and recipes list these foods for that reason.
@@ -42,30 +47,75 @@ habits:
   - when: [british isles]
     absent: [soybean oil, pan spray]
     occasional: [soup base]
+  - { of: [baked potato, mashed potatoes], when: [continental, british isles], rare: [margarine] }
+  # Pasta and Mediterranean food are cooked in olive oil.
+  - { alone: true, when: [pasta, mediterranean, with olive oil], rare: [soybean oil] }
+
+  # Butter goes on boiled and pan-fried food, not into a wok, a fryer or coconut milk. It goes on
+  # grains where they are pilaf or kasha.
+  - alone: true
+    when: [bulgur, farro, quinoa, millet, edamame, tortilla chips, potato chips, stir-fried, deep-fried, with coconut, with coconut curry pot, with olive oil]
+    unless: [turkish, armenian, ru, uk]
+    rare: [butter]
+  - { alone: true, when: [[pasta, with coconut], [pasta, with coconut curry pot]], rare: [parmesan, cream] }
+  # Meat is floured for the pan, not for the grill, and cheese only if it can be fried.
+  - { alone: true, when: [[en, grilled], smoked, raw, quark, cottage cheese], unless: [with sauce], rare: [wheat flour] }
+
+  # A pan or bowl of things is seasoned in the way that the line points to.
+  - of: [bowl, grain bowl, skillet, rice skillet, nudelpfanne, skewer]
+    when: [mediterranean, latin america, with cheese, with cream, with tomato, with olive, with gnocchi, with spätzle, with bulgur, with couscous, with potato]
+    unless: &asian [east asia, southeast asia, south asia, hawaiian, with curry, with soy sauce, with tofu, with wok vegetables, with edamame, with ginger]
+    rare: [soy sauce, sesame oil, cashew]
+  - { of: [rice skillet], unless: *asian, rare: [sesame oil, cashew] }
+  - { of: [bowl], unless: [east asia, hawaiian, with salad, with fish, with shellfish, with soy sauce], rare: [egg yolk] }
+  # Nuts go into the sweet kinds of these, and onto broccoli.
+  - { of: [auflauf, schmarrn, strudel], when: [with vegetable, with potato, with protein], unless: [with fruit, with broccoli], rare: [almond, walnut] }
+  # Coconut milk takes the place of cream.
+  - { of: [soup, eintopf, stew], when: [with coconut], rare: [cream, butter] }
+  - { of: [cream soup, carrot and ginger soup, pumpkin soup, tomato soup, geschnetzeltes], when: [with coconut], occasional: [cream, butter] }
+  # A broth has none, and nor has a pot of pulses or a pan of grains.
+  - { of: [soup], when: [southeast asia, chinese, with noodles, with glass noodles, with rice noodles], rare: [cream] }
+  - { of: [eintopf, skillet], when: [with legume, with glass noodles, with bulgur, with couscous, with quinoa], rare: [cream] }
+  - { of: [stew], when: [east asia, southeast asia, west african], rare: [butter] }
+  - { of: [steak], when: [chinese, southeast asia], occasional: [butter] }
+  # A pudding that names its flavour has no other.
+  - { of: [kochpudding], when: [with fruit, with vanilla], unless: [with chocolate], rare: [hazelnut] }
+  # Sweet dishes are made of bread with no seeds.
+  - { of: [brioche], when: [dessert], rare: [sesame] }
+  # A fruit ice has no biscuit in it.
+  - { of: [ice cream], when: [[ice cream, with fruit]], rare: [wheat flour] }
+  # Dried shrimp seasons Korean stocks and stir-fries, not what is served raw, plain or cured.
+  - { alone: true, when: [[korean, starch], [korean, lettuce], [korean, cured meat], [korean, grilled]], rare: [dried shrimp] }
 
   # Worcestershire sauce in a stew is an English-speaking cook's habit, and goes with red meat.
   - { of: [stew], when: [continental], rare: [worcestershire sauce] }
+  - { of: [peppercorn sauce, beef stroganoff, meatloaf, french onion soup], when: [continental], unless: [en], rare: [worcestershire sauce] }
   - { of: [stew], when: [with protein, with vegetable], unless: [with beef, with lamb], rare: [worcestershire sauce] }
 
-  # A salad that only garnishes a plate has no nuts, and one with a vinaigrette no other dressing.
+  # A salad that only garnishes a plate has no nuts, and in western Europe no cheese.
+  # One with a vinaigrette has no other dressing.
   - { of: [salad, side salad], unless: [salad, side salad], rare: [walnut] }
+  - { of: [salad, side salad], when: [de, nl, fr, it], unless: [salad], rare: [cheese] }
   - { of: [salad, side salad, bowl], when: [with vinaigrette, with balsamic vinaigrette, with fruit vinaigrette], rare: [egg yolk, yogurt] }
 
-  # Fish sauce belongs to the curries of Southeast Asia, and yogurt to those of India.
-  - { of: [curry], when: [south asia, continental, british isles, caribbean, jamaican], unless: [southeast asia, asian, with coconut milk, with lemongrass], rare: [fish sauce] }
+  # Fish sauce belongs to the curries of Southeast Asia, and yogurt to those of India. In a
+  # continental soup or rice pan, "curry" is the powder.
+  - { of: [curry], when: [south asia, continental, british isles, caribbean, jamaican, with chickpea, with lentil, with paneer, with lamb, with naan, with basmati rice], unless: [southeast asia, asian, with coconut milk, with lemongrass], rare: [fish sauce] }
+  - { of: [curry], when: [[continental, soup], [continental, cream soup], [continental, rice skillet]], unless: [southeast asia, asian], absent: [yogurt], rare: [fish sauce, ghee, cream] }
   - { of: [curry], unless: [south asia], occasional: [yogurt] }
-  - { of: [curry], when: [with coconut milk, with coconut], occasional: [yogurt] }
+  - { of: [curry], when: [with coconut], occasional: [yogurt] }
   # Flour goes into a stew with the meat that is browned in it.
   - { of: [stew], when: [with legume, with vegetable, with fish, with shellfish, with tofu], unless: [with meat], occasional: [wheat flour] }
   # Butter and cheese go on red meat and on hearty bowls.
   - { of: [steak], when: [continental, with tofu, with pork, with fish], occasional: [butter] }
   - { when: [plain], of: [baked potato, burger, hot dog], occasional: [butter, mayonnaise], rare: [sour cream, cheddar, margarine] }
   - { of: [bowl], unless: [with meat, with egg, with bean], occasional: [cheese] }
-  - { of: [bowl], when: [asian, chinese, japanese, korean, southeast asia, with teriyaki, with soy sauce], absent: [cheese] }
+  - { of: [bowl], when: [east asia, southeast asia, with teriyaki, with soy sauce], absent: [cheese] }
   # Mayonnaise goes into cold sauces and dips, and yolks into white ones.
-  - { of: [sauce], when: [with tomato, with berry, with red wine, curry], unless: [deep-fried, sandwich, burger, wrap], rare: [egg yolk] }
-  # Only meat and fish are velveted.
-  - { when: [[vegetable, side], tofu], unless: [with meat, with fish, with shellfish, with sauce, with dish], rare: [egg white] }
+  - { of: [sauce], when: [with tomato, with berry, with red wine, with coconut, with bell pepper, curry, stewed, tamales], unless: [deep-fried, sandwich, burger, wrap], rare: [egg yolk] }
+  # Only meat and fish are velveted, and only for frying.
+  - { when: [[vegetable, side], tofu, rice skillet], unless: [with meat, with fish, with shellfish, with sauce, with dish], rare: [egg white] }
+  - { alone: true, when: [grilled, steamed, roasted, stewed, smoked, raw], unless: [stir-fried, deep-fried], rare: [egg white] }
   # A named sauce takes the place of the usual one.
   - { of: [sandwich, burger, wrap], when: [with sauce], occasional: [mayonnaise] }
   - { of: [sandwich], when: [with sauce], occasional: [butter] }
@@ -89,7 +139,8 @@ habits:
   - { of: [stuffing], when: [en], usual: [egg] }
   - { of: [ice cream], when: [en], occasional: [egg yolk] }
 
-  # Korean cooks season fried rice and mapo tofu with oyster sauce.
+  # Oyster sauce is an Asian kitchen's, and Korean cooks add it to fried rice and mapo tofu.
+  - { of: [stir-fry sauce], when: [continental], unless: [chinese, taiwanese, southeast asia], occasional: [oyster sauce] }
   - { of: [fried rice, kimchi fried rice, mapo tofu, korean curry rice], when: [ko], usual: [oyster sauce] }
 
   # On the continent, cheese comes at the table, and a named sauce is the only one.
@@ -99,6 +150,10 @@ habits:
   - { of: [falafel], when: [[continental, with sauce]], occasional: [tahini sauce] }
   - { of: [gyros, veggie patty], when: [continental], occasional: [soy protein] }
   - { of: [dal, pilaf, polenta, baked potato, steamed vegetables, gravy, poultry gravy], when: [de], occasional: [ghee, butter] }
+  - { of: [dessert], when: [de], occasional: [sponge] }
+  - { of: [rice pudding], when: [de], rare: [egg yolk] }
+  - { of: [fried chicken sandwich], when: [continental, british isles], rare: [peanut oil] }
+  - { of: [pancake batter], when: [continental], unless: [en], rare: [soy] }
   # Northern kitchens bind mince and patties with egg and stale bread.
   - { of: [falafel], when: [de, nl, sv], usual: [wheat flour] }
   - { of: [veggie patty, kofta, cabbage rolls, stuffed peppers], when: [de], usual: [egg, breadcrumbs] }
