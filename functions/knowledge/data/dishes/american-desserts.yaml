@@ -36,6 +36,7 @@ dishes:
     method: baked
     defining: condensed milk 75, lime juice 24
     usual: biscuit crumb base 40, egg yolk 14, whipped cream 22
+    occasional: pecan, macadamia
     names: { en: lime pie, es: pay de limón, pt: torta de limão }
 
   lemon meringue pie:
@@ -206,7 +207,7 @@ dishes:
     method: baked
     defining: brown sugar 32, wheat flour 26, butter 20
     usual: egg 14, white chocolate 14
-    occasional: walnut, pecan, macadamia
+    occasional: walnut, pecan, macadamia, peanut
 
   brownie sundae:
     course: dessert

@@ -99,7 +99,7 @@ dishes:
     course: main
     defining: shrimp 135, grits 260
     usual: andouille 40, cheddar 22, butter 14, cream 25, scallion 6
-    occasional: wheat flour, bacon
+    occasional: wheat flour, bacon, worcestershire sauce
     names: { en: shrimp & grits }
 
   grits:

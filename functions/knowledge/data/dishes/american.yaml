@@ -163,7 +163,7 @@ dishes:
     pieces: 4
     defining: egg 110
     usual: mayonnaise 25, mustard 5, paprika 0.5
-    occasional: bacon
+    occasional: bacon, worcestershire sauce
     names: { en: devilled eggs | stuffed eggs, fr: œufs mimosa, de: gefüllte eier }
 
   soft pretzel:
@@ -180,6 +180,7 @@ dishes:
     pieces: 3
     defining: pizza dough 125
     usual: garlic butter 14, parmesan 5, soybean oil 2
+    occasional: sesame
     names: { en: breadstick | garlic knots | dough balls | bread twists, de: pizzabrötchen, cs: pizza tyčinky | česnekové tyčinky, pl: paluchy | paluszki chlebowe, nl: soepstengel, zh: 阿拉棒 }
 
   cheesy bread:

@@ -63,7 +63,7 @@ dishes:
     english: Filipino pork spring rolls
     defining: spring roll wrapper 42, ground pork 80
     usual: carrot 14, onion 14, egg 10, vegetable oil 17, soy sauce 4, sweet chili sauce 25
-    occasional: shrimp
+    occasional: shrimp, sesame oil
     names: { en: lumpia | lumpiang shanghai }
   pancit:
     course: main

@@ -663,7 +663,7 @@ dishes:
     english: pearl barley stew
     defining: barley 150
     usual: vegetable 125, potato 60, vegetable stock 220, vegetable oil 8, salt 2.5
-    occasional: bacon, cream
+    occasional: bacon
     names: { de: graupensuppe | graupentopf | gerstensuppe }
 
   bohneneintopf:

@@ -474,6 +474,7 @@ dishes:
     like: tikka
     english: green herb grilled chicken
     defining: mint 8, cilantro 10
+    occasional: cashew
     names: { en: hariyali kebab | hariyali, hi: हरियाली टिक्का }
   tandoori mixed grill:
     course: main

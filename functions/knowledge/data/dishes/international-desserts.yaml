@@ -165,7 +165,7 @@ dishes:
     pieces: 3
     defining: dark chocolate 32
     usual: cream 16, butter 4, cocoa 2
-    occasional: hazelnut, almond
+    occasional: hazelnut, almond, peanut
     names: { en: bonbons | petits fours, es: trufas de chocolate | bombones | trufas con nata | trufas heladas, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, tr: truff }
 
   yogurt parfait:

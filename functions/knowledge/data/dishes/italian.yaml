@@ -107,6 +107,7 @@ dishes:
     english: seafood salad
     defining: squid 60, shrimp 55, octopus 55
     usual: mussel 30, celery 18, olive oil 18, lemon juice 12
+    occasional: surimi
     names: { en: seafood salad, de: meeresfrüchtesalat, it: antipasto di mare }
 
   polpo e patate:

@@ -242,6 +242,7 @@ dishes:
     english: grilled chicken skewers
     defining: chicken thigh 105
     usual: yakitori tare 16, leek 15
+    occasional: sesame
     names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치, en: negima, th: ยากิโทริ }
   kushiyaki:
     course: starter

@@ -85,7 +85,6 @@ oyster sauce:
   usda: 28520100
   per100g: { kcal: 51, protein: 1.4, carb: 10.9, fat: 0.3, fibre: 0.3, sugar: 0, sodium: 2733 }
   usually: [soy, gluten]
-  sometimes: [fish]
   tags: [sugar]
   role: sauce
   serving: 18

@@ -141,7 +141,7 @@ jerky:
   is: beef
   usda: 21602100
   per100g: { kcal: 410, protein: 33.2, carb: 11, fat: 25.6, fibre: 1.8, sugar: 9, sodium: 1785 }
-  sometimes: [soy, gluten]
+  sometimes: [soy, gluten, fish]
   tags: [processed]
   serving: 30
   names: { en: beef jerky | biltong | pipikaula | quanta, th: เนื้อสวรรค์, vi: bò khô | khô bò | khô gà | gà khô | trâu gác bếp | thịt gác bếp | khô heo | heo khô | khô nai, id: abon, zh: 牛肉干 | 肉脯 | 肉干, ja: ジャーキー, ko: 육포, it: coppiette }
