@@ -553,7 +553,7 @@ dishes:
     defining: wheat flour 26
     usual: honey 13, sugar 12, egg 6, butter 6, ginger 0.6, cinnamon 0.5
     occasional: almond, hazelnut
-    names: { en: gingerbread man | ginger biscuit | ginger cake, fr: pain d'épices, nl: ontbijtkoek, sv: pepparkaka | pepparkakor, pl: piernik, cs: perník, ru: пряник | коврижка, it: pan di zenzero, bg: меденки | меденка, uk: пряник }
+    names: { en: gingerbread man | ginger biscuit | ginger cake, fr: pain d'épices, nl: ontbijtkoek, sv: pepparkaka | pepparkakor, pl: piernik, cs: perník | perníčky, ru: пряник | коврижка, it: pan di zenzero, bg: меденки | меденка, uk: пряник }
 
   lebkuchen:
     like: gingerbread

@@ -29,7 +29,7 @@ dishes:
     generic: true
     usual: chicken stock 300, carrot 15
     occasional: beef stock
-    names: { en: consommé | bouillon | clear soup | stock | potlikker | pot liquor | brodo | court bouillon | brodetto broth, es: caldo | consomé, fr: bouillon | consommé, it: brodo, de: brühe | kraftbrühe, pt: caldo | caldinho, nl: bouillon, sv: buljong, pl: bulion, cs: vývar, ru: бульон, uk: бульйон, bg: бульон, el: ζωμός, tr: konsome, ar: مرق, he: ציר, hi: यखनी | क्लियर सूप, th: น้ำซุป | น้ำใส, vi: nước dùng | nước lèo | nước lẩu | nước súp, id: kaldu, ms: air rebusan, zh: 清汤, ja: コンソメ, ko: 콩소메 }
+    names: { en: consommé | bouillon | clear soup | stock | potlikker | pot liquor | brodo | court bouillon | brodetto broth, es: caldo | consomé, fr: bouillon | consommé, it: brodo, de: brühe | kraftbrühe, pt: caldo | caldinho, nl: bouillon, sv: buljong, pl: bulion | wywar, cs: vývar, ru: бульон, uk: бульйон, bg: бульон, el: ζωμός, tr: konsome, ar: مرق, he: ציר, hi: यखनी | क्लियर सूप, th: น้ำซุป | น้ำใส, vi: nước dùng | nước lèo | nước lẩu | nước súp, id: kaldu, ms: air rebusan, zh: 清汤, ja: コンソメ, ko: 콩소메 }
 
   stew:
     course: main

@@ -34,7 +34,7 @@ hard pretzels:
   sometimes: [soy]
   role: topping
   serving: 25
-  names: { en: pretzel pieces | crushed pretzels | pretzel crumbs | pretzel crisps | pretzel chips | pretzel crust | pretzel crumble }
+  names: { en: pretzel pieces | crushed pretzels | pretzel crumbs | pretzel crisps | pretzel chips | pretzel crust | pretzel crumble, bg: солети, pl: słone paluszki }
 
 multigrain chips:
   is: wheat

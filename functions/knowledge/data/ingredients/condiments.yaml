@@ -245,7 +245,7 @@ pickle relish:
   per100g: { kcal: 130, protein: 0.4, carb: 35.1, fat: 0.5, fibre: 1.1, sugar: 29.1, sodium: 811 }
   tags: [sugar]
   serving: 15
-  names: { en: relish | sweet relish | dill relish }
+  names: { en: relish | sweet relish | dill relish, bg: релиш, ru: релиш, uk: реліш }
 
 chutney:
   usda: 63409020
@@ -278,7 +278,7 @@ balsamic vinegar:
   per100g: { kcal: 88, protein: 0.5, carb: 17, fat: 0, fibre: 0, sugar: 15, sodium: 23 }
   usually: [sulphites]
   serving: 12
-  names: { en: balsamic | balsamico | aceto balsamico | aged balsamic, es: vinagre balsámico | balsámico | vinagre de módena | crema balsámica | crema de módena | crema de vinagre, fr: vinaigre balsamique | balsamique | crème de balsamique | crème balsamique, it: aceto balsamico | balsamico | crema di aceto balsamico | crema di balsamico | glassa balsamica, de: balsamico | balsamessig, pt: vinagre balsâmico | balsâmico, nl: balsamico, sv: balsamvinäger | balsamico, pl: ocet balsamiczny | balsamiczny, cs: balzamiko | balsamikový, ru: бальзамик | бальзамический, uk: бальзамік | бальзамічний, bg: балсамико | балсамов оцет, el: βαλσάμικο | μπαλσάμικο, tr: balzamik, ar: بلسمك | خل بلسمي, he: בלסמי, hi: बाल्समिक, th: บัลซามิก, vi: giấm balsamic, id: cuka balsamik, ms: cuka balsamik, zh: 意大利黑醋 | 巴萨米克, ja: バルサミコ, ko: 발사믹 }
+  names: { en: balsamic | balsamico | aceto balsamico | aged balsamic, es: vinagre balsámico | balsámico | vinagre de módena | crema balsámica | crema de módena | crema de vinagre, fr: vinaigre balsamique | balsamique | crème de balsamique | crème balsamique, it: aceto balsamico | balsamico | crema di aceto balsamico | crema di balsamico | glassa balsamica, de: balsamico | balsamessig, pt: vinagre balsâmico | balsâmico, nl: balsamico, sv: balsamvinäger | balsamico, pl: ocet balsamiczny | balsamiczny, cs: balzamiko | balsamikový, ru: бальзамик | бальзамический, uk: бальзамік | бальзамічний, bg: балсамико | балсамов оцет | балсамов, el: βαλσάμικο | μπαλσάμικο, tr: balzamik, ar: بلسمك | خل بلسمي, he: בלסמי, hi: बाल्समिक, th: บัลซามิก, vi: giấm balsamic, id: cuka balsamik, ms: cuka balsamik, zh: 意大利黑醋 | 巴萨米克, ja: バルサミコ, ko: 발사믹 }
 
 grape must:
   is: grape

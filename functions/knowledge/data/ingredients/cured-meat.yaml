@@ -7,7 +7,7 @@ cured meat:
   per100g: { kcal: 407, protein: 22.6, carb: 1.6, fat: 33.7, fibre: 0, sugar: 0, sodium: 2260 }
   tags: [processed]
   serving: 60
-  names: { en: cold cuts | cold meats | deli meat | salumi | charcuterie meats | italian meats | deli meats | lunch meat | cured meats | boar's head, es: embutido | embutidos | fiambre | ibéricos | chacina | lomito ibérico | embuchado, fr: charcuterie | cochonnaille, it: salumi | affettati | mocetta | lonzino | lonza stagionata | culaccia | fiocchetto | slinzega | violino di capra, de: aufschnitt | wurstwaren, pt: enchidos | frios | embutidos, nl: vleeswaren, sv: chark | charkuterier, pl: wędlina | wędliny, cs: uzeniny, ru: копчёности | мясные деликатесы, uk: копченості, bg: колбаси | саздърма | мезета сухи | бабек | старец, el: αλλαντικά, tr: şarküteri, ar: لحوم باردة, he: בשר מעושן, hi: कोल्ड कट्स, th: โคลด์คัท, vi: thịt muối, id: daging olahan, ms: daging awet, zh: 腊味, ko: 샤퀴테리 }
+  names: { en: cold cuts | cold meats | deli meat | salumi | charcuterie meats | italian meats | deli meats | lunch meat | cured meats | boar's head, es: embutido | embutidos | fiambre | ibéricos | chacina | lomito ibérico | embuchado, fr: charcuterie | cochonnaille, it: salumi | affettati | mocetta | lonzino | lonza stagionata | culaccia | fiocchetto | slinzega | violino di capra, de: aufschnitt | wurstwaren, pt: enchidos | frios | embutidos, nl: vleeswaren, sv: chark | charkuterier, pl: wędlina | wędliny | baleron, cs: uzeniny, ru: копчёности | мясные деликатесы, uk: копченості | балик, bg: колбаси | саздърма | мезета сухи | бабек | старец | сушеница | кайзер, el: αλλαντικά, tr: şarküteri, ar: لحوم باردة, he: בשר מעושן, hi: कोल्ड कट्स, th: โคลด์คัท, vi: thịt muối, id: daging olahan, ms: daging awet, zh: 腊味, ko: 샤퀴테리 }
 
 ham:
   is: cured meat
@@ -44,7 +44,7 @@ bacon:
   per100g: { kcal: 548, protein: 35.7, carb: 1.4, fat: 43.3, fibre: 0, sugar: 0, sodium: 2193 }
   role: topping
   serving: 25
-  names: { en: streaky bacon | smoked bacon | rasher | bacon rasher | bacon bits | bacon crumbles | lardon | applewood bacon | nueske's | benton's | slab bacon | candied bacon | millionaire's bacon | billionaire's bacon | pig candy | bacn | streaky | ventrèche | pork lardons | bacon lardon | peppered bacon | bacon strips | maple-cured bacon, es: beicon | tocino | tocineta | bacon, fr: lardons | lard | bacon | poitrine fumée | lard fumé, it: bacon, de: speck | bacon | frühstücksspeck | speckmantel | baconmantel | bauchspeck | dörrfleisch | speckstippe, pt: bacon | toucinho, nl: spek | spekjes | ontbijtspek, sv: bacon, pl: boczek | bekon | boczkiem, cs: slanina | slaninový | špek | anglická slanina | anglická, ru: бекон, uk: бекон, bg: бекон, el: μπέικον, tr: domuz pastırması, ar: بيكون | لحم مقدد, he: בייקון, hi: बेकन, th: เบคอน | เบค่อน, vi: thịt xông khói | thịt hun khói | ba chỉ xông khói | ba rọi xông khói | ba rọi hun khói, id: bacon, ms: bakon, zh: 培根 | 烟肉, ja: ベーコン, ko: 베이컨 }
+  names: { en: streaky bacon | smoked bacon | rasher | bacon rasher | bacon bits | bacon crumbles | lardon | applewood bacon | nueske's | benton's | slab bacon | candied bacon | millionaire's bacon | billionaire's bacon | pig candy | bacn | streaky | ventrèche | pork lardons | bacon lardon | peppered bacon | bacon strips | maple-cured bacon, es: beicon | tocino | tocineta | bacon, fr: lardons | lard | bacon | poitrine fumée | lard fumé, it: bacon, de: speck | bacon | frühstücksspeck | speckmantel | baconmantel | bauchspeck | dörrfleisch | speckstippe, pt: bacon | toucinho, nl: spek | spekjes | ontbijtspek, sv: bacon, pl: boczek | bekon | boczkiem, cs: slanina | slaninový | špek | anglická slanina | anglická, ru: бекон, uk: бекон | шпондер, bg: бекон, el: μπέικον, tr: domuz pastırması, ar: بيكون | لحم مقدد, he: בייקון, hi: बेकन, th: เบคอน | เบค่อน, vi: thịt xông khói | thịt hun khói | ba chỉ xông khói | ba rọi xông khói | ba rọi hun khói, id: bacon, ms: bakon, zh: 培根 | 烟肉, ja: ベーコン, ko: 베이컨 }
 
 back bacon:
   is: bacon
@@ -86,7 +86,7 @@ guanciale:
   nearest: true
   per100g: { kcal: 655, protein: 6.4, carb: 0, fat: 69.6, fibre: 0, sugar: 0, sodium: 25 }
   serving: 35
-  names: { en: cured pork cheek | jowl bacon, es: papada, it: guanciale, ru: гуанчиале, ja: グアンチャーレ, ko: 관찰레 }
+  names: { en: cured pork cheek | jowl bacon, es: papada, it: guanciale, ru: гуанчиале, ja: グアンチャーレ, ko: 관찰레, pl: podgardle }
 
 lardo:
   is: cured meat
@@ -269,7 +269,7 @@ frankfurter:
   per100g: { kcal: 290, protein: 10.3, carb: 4.2, fat: 25.8, fibre: 0, sugar: 0, sodium: 1090 }
   sometimes: [celery]
   serving: 75
-  names: { en: frank | vienna sausage | wiener | hot dog sausage | bockwurst | knockwurst | knackwurst | wurstel | cocktail sausage | hebrew national | sabrett | vienna beef | weenie | weiner | snap dog | kosher dog | all beef frank, es: frankfurt | vienesa, fr: saucisse de francfort | knack | saucisse de strasbourg, it: würstel, de: wiener würstchen | bockwurst | wienerle | knacker | frankfurter würstchen | saiten | saitenwürstle | saitenwurst | sacherwürstel, pt: salsicha de frankfurt | salsichão, nl: knakworst | cervela, sv: prinskorv | wienerkorv, pl: parówka | parówki, cs: párek | párky | špekáček | buřt | frankfurtská | párečky, ru: сосиска | сосиски | сарделька, uk: сосиска | сосиски | сарделька, bg: кренвирш, el: λουκάνικο φρανκφούρτης, tr: frankfurter sosis, ar: فرانكفورتر, he: נקניקיית פרנקפורטר, hi: फ्रैंकफर्टर, th: แฟรงค์เฟิร์ตเตอร์, vi: xúc xích đức, id: sosis frankfurter, ms: sosej frankfurter, zh: 火腿肠 | 热狗肠, ja: ウインナー | ウィンナー | フランクフルト }
+  names: { en: frank | vienna sausage | wiener | hot dog sausage | bockwurst | knockwurst | knackwurst | wurstel | cocktail sausage | hebrew national | sabrett | vienna beef | weenie | weiner | snap dog | kosher dog | all beef frank, es: frankfurt | vienesa, fr: saucisse de francfort | knack | saucisse de strasbourg, it: würstel, de: wiener würstchen | bockwurst | wienerle | knacker | frankfurter würstchen | saiten | saitenwürstle | saitenwurst | sacherwürstel, pt: salsicha de frankfurt | salsichão, nl: knakworst | cervela, sv: prinskorv | wienerkorv, pl: parówka | parówki | frankfurterki, cs: párek | párky | špekáček | buřt | frankfurtská | párečky, ru: сосиска | сосиски | сарделька, uk: сосиска | сосиски | сарделька, bg: кренвирш, el: λουκάνικο φρανκφούρτης, tr: frankfurter sosis, ar: فرانكفورتر, he: נקניקיית פרנקפורטר, hi: फ्रैंकफर्टर, th: แฟรงค์เฟิร์ตเตอร์, vi: xúc xích đức, id: sosis frankfurter, ms: sosej frankfurter, zh: 火腿肠 | 热狗肠, ja: ウインナー | ウィンナー | フランクフルト }
 
 cheese sausage:
   is: sausage
@@ -424,7 +424,7 @@ blood sausage:
   usually: [gluten]
   tags: [blood, offal]
   serving: 80
-  names: { en: black pudding | morcilla | boudin noir | blood pudding | kaszanka | stornoway | clonakilty | bury black pudding | black pud, es: morcilla | moronga | prieta, fr: boudin noir | boudin, it: sanguinaccio, de: blutwurst | blunze | blunzen | rotwurst, pt: morcela, nl: bloedworst, sv: blodpudding | blodkorv | paltbröd, pl: kaszanka | krupniok | kiszka, cs: jelito, ru: кровяная колбаса, uk: кров'янка, bg: кървавица | бахур, th: ไส้กรอกเลือด, vi: dồi | dồi sụn | dồi huyết, zh: 血肠, ja: ブーダンノワール }
+  names: { en: black pudding | morcilla | boudin noir | blood pudding | kaszanka | stornoway | clonakilty | bury black pudding | black pud, es: morcilla | moronga | prieta, fr: boudin noir | boudin, it: sanguinaccio, de: blutwurst | blunze | blunzen | rotwurst, pt: morcela, nl: bloedworst, sv: blodpudding | blodkorv | paltbröd, pl: kaszanka | krupniok | kiszka, cs: jelito | jelítko, ru: кровяная колбаса, uk: кров'янка, bg: кървавица | бахур, th: ไส้กรอกเลือด, vi: dồi | dồi sụn | dồi huyết, zh: 血肠, ja: ブーダンノワール }
 
 white pudding:
   is: sausage

@@ -180,13 +180,13 @@ labneh:
   nearest: true
   per100g: { kcal: 97, protein: 9, carb: 4, fat: 5, fibre: 0, sugar: 4, sodium: 35 }
   serving: 70
-  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca, ru: лабне, tr: labne, ar: لبنة, he: לבנה | לאבנה, bg: лабне, el: λαμπνέ, uk: лабне }
+  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca, ru: лабне, tr: labne, ar: لبنة, he: לבנה | לאבנה, bg: лабне, el: λαμπνέ | ξύγαλο, uk: лабне }
 
 kefir:
   is: milk
   usda: 11115400
   per100g: { kcal: 52, protein: 3.6, carb: 7.5, fat: 1, fibre: 0, sugar: 6.9, sodium: 38 }
-  names: { en: ryazhenka | filmjölk, es: kéfir | kumis, fr: kéfir, sv: filmjölk | fil, pl: kefir, cs: kefír, ru: кефир | ряженка | кумыс | варенец | снежок, uk: кефір | ряжанка | гуслянка, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير }
+  names: { en: ryazhenka | filmjölk, es: kéfir | kumis, fr: kéfir, sv: filmjölk | fil, pl: kefir, cs: kefír | acidofilní mléko, ru: кефир | ряженка | кумыс | варенец | снежок, uk: кефір | ряжанка | гуслянка, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير }
 
 kashk:
   is: yogurt
@@ -194,7 +194,7 @@ kashk:
   nearest: true
   per100g: { kcal: 97, protein: 9, carb: 4, fat: 5, fibre: 0, sugar: 4, sodium: 35 }
   serving: 25
-  names: { en: jameed | qurut | dried yogurt, tr: kurut, ar: جميد | كشك | إقط }
+  names: { en: jameed | qurut | dried yogurt, tr: kurut, ar: جميد | كشك | إقط, ru: курт }
 
 butter:
   is: dairy

@@ -394,7 +394,7 @@ mullet:
   is: fish
   usda: 175124
   per100g: { kcal: 150, protein: 24.8, carb: 0, fat: 4.9, fibre: 0, sugar: 0, sodium: 71 }
-  names: { en: grey mullet | gray mullet, es: mújol | pez lisa | lisa, fr: mulet, it: cefalo | muggine, de: meeräsche, pt: tainha, nl: harder, sv: multe, pl: cefal, cs: cípal, ru: кефаль | пеленгас, uk: кефаль, bg: кефал, el: κέφαλος, tr: kefal, ar: بوري, he: בורי, hi: बोई मछली, th: ปลากระบอก, vi: cá đối, id: belanak, ms: belanak, zh: 乌头鱼 | 鲻鱼, ja: 鯔, ko: 숭어 }
+  names: { en: grey mullet | gray mullet, es: mújol | pez lisa | lisa, fr: mulet, it: cefalo | muggine, de: meeräsche, pt: tainha, nl: harder, sv: multe, pl: cefal, cs: cípal, ru: кефаль | пеленгас, uk: кефаль, bg: кефал | илария, el: κέφαλος, tr: kefal, ar: بوري, he: בורי, hi: बोई मछली, th: ปลากระบอก, vi: cá đối, id: belanak, ms: belanak, zh: 乌头鱼 | 鲻鱼, ja: 鯔, ko: 숭어 }
 
 gurnard:
   is: white fish

@@ -45,7 +45,7 @@ citrus:
   nearest: true
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 40
-  names: { en: citrus fruit | bergamot | buddha's hand | oro blanco | cedro | citron peel | tangelo | minneola | limequat | agrumi | agrumato | citrusy | rangpur, es: cítricos, fr: agrumes, it: agrumi | bergamotto | cedro, de: zitrus | zitrusfrüchte, pt: cítricos | citrinos, nl: citrusvruchten, sv: citrusfrukter, pl: cytrusy | cytrusowy, cs: citrusy, ru: цитрус | цитрусовый, uk: цитрус | цитрусовий, bg: цитруси, el: εσπεριδοειδή, tr: narenciye, ar: حمضيات, he: הדרים, hi: सिट्रस, th: ซิตรัส, vi: cam quýt, id: sitrus, ms: sitrus, zh: 柑橘, ja: 柑橘 | シトラス | だいだい | 日向夏 | はっさく, ko: 시트러스 }
+  names: { en: citrus fruit | bergamot | buddha's hand | oro blanco | cedro | citron peel | tangelo | minneola | limequat | agrumi | agrumato | citrusy | rangpur, es: cítricos, fr: agrumes, it: agrumi | bergamotto | cedro, de: zitrus | zitrusfrüchte, pt: cítricos | citrinos, nl: citrusvruchten, sv: citrusfrukter, pl: cytrusy | cytrusowy, cs: citrusy, ru: цитрус | цитрусовый, uk: цитрус | цитрусовий, bg: цитруси, el: εσπεριδοειδή | περγαμόντο, tr: narenciye, ar: حمضيات, he: הדרים, hi: सिट्रस, th: ซิตรัส, vi: cam quýt, id: sitrus, ms: sitrus, zh: 柑橘, ja: 柑橘 | シトラス | だいだい | 日向夏 | はっさく, ko: 시트러스 }
 
 apple:
   is: fruit
@@ -110,7 +110,7 @@ plum:
   per100g: { kcal: 46, protein: 0.7, carb: 11.4, fat: 0.3, fibre: 1.4, sugar: 9.9, sodium: 0 }
   tags: [fodmap]
   serving: 60
-  names: { en: damson | greengage | mirabelle | sloe | pluot | aprium | davidson plum | kakadu plum | santa rosa plum | victoria plum | plumcot | beach plum, es: ciruela, fr: prune | mirabelle | quetsche | reine-claude, it: prugna | susina, de: pflaume | zwetschge | zwetschke | pflaumen | zwetsche, pt: ameixa, nl: pruim | pruimen, sv: plommon, pl: śliwka | śliwkowy, cs: švestka | švestkový, ru: слива | сливовый | алыча, uk: слива | сливовий, bg: слива | сливи, el: δαμάσκηνο, tr: erik | mürdüm | mürdüm eriği, ar: برقوق, he: שזיף | שזיפים, hi: आलूबुखारा, th: พลัม, vi: mận, id: prem, ms: plum, zh: 李子 | 梅子 | 布冧 | 青梅 | 梅, ja: プラム | すもも, ko: 자두 | 매실 }
+  names: { en: damson | greengage | mirabelle | sloe | pluot | aprium | davidson plum | kakadu plum | santa rosa plum | victoria plum | plumcot | beach plum, es: ciruela, fr: prune | mirabelle | quetsche | reine-claude, it: prugna | susina, de: pflaume | zwetschge | zwetschke | pflaumen | zwetsche, pt: ameixa, nl: pruim | pruimen, sv: plommon, pl: śliwka | śliwkowy | mirabelki | węgierki, cs: švestka | švestkový, ru: слива | сливовый | алыча, uk: слива | сливовий, bg: слива | сливи, el: δαμάσκηνο, tr: erik | mürdüm | mürdüm eriği, ar: برقوق, he: שזיף | שזיפים, hi: आलूबुखारा, th: พลัม, vi: mận, id: prem, ms: plum, zh: 李子 | 梅子 | 布冧 | 青梅 | 梅, ja: プラム | すもも, ko: 자두 | 매실 }
 
 prune:
   is: plum
@@ -173,7 +173,7 @@ strawberry:
   is: berry
   usda: 167762
   per100g: { kcal: 32, protein: 0.7, carb: 7.7, fat: 0.3, fibre: 2, sugar: 4.9, sodium: 1 }
-  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy | truskaweczka, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري, he: תות | תותים | תות שדה, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
+  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy | truskaweczka | poziomki, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري, he: תות | תותים | תות שדה, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
 
 raspberry:
   is: berry
@@ -202,7 +202,7 @@ cranberry:
   usda: 171722
   per100g: { kcal: 46, protein: 0.5, carb: 12, fat: 0.1, fibre: 3.6, sugar: 4.3, sodium: 2 }
   serving: 25
-  names: { en: cranberries, es: arándano rojo, fr: canneberge, it: mirtillo rosso, de: cranberry | moosbeere, pt: arando | oxicoco, nl: veenbes | cranberry, sv: tranbär, pl: żurawina | żurawinowy, cs: brusinky | brusinkový, ru: клюква | клюквенный, uk: журавлина, bg: червена боровинка, el: κράνμπερι, tr: turna yemişi | kızılcık, ar: توت بري, he: חמוציות, hi: क्रैनबेरी, th: แครนเบอร์รี่, vi: nam việt quất, id: kranberi, ms: kranberi, zh: 蔓越莓 | 小红莓, ja: クランベリー, ko: 크랜베리 }
+  names: { en: cranberries, es: arándano rojo, fr: canneberge, it: mirtillo rosso, de: cranberry | moosbeere, pt: arando | oxicoco, nl: veenbes | cranberry, sv: tranbär, pl: żurawina | żurawinowy, cs: brusinky | brusinkový | klikva, ru: клюква | клюквенный, uk: журавлина, bg: червена боровинка, el: κράνμπερι, tr: turna yemişi | kızılcık, ar: توت بري, he: חמוציות, hi: क्रैनबेरी, th: แครนเบอร์รี่, vi: nam việt quất, id: kranberi, ms: kranberi, zh: 蔓越莓 | 小红莓, ja: クランベリー, ko: 크랜베리 }
 
 dried cranberry:
   is: cranberry
@@ -262,7 +262,7 @@ wild berry:
   nearest: true
   per100g: { kcal: 44, protein: 0.7, carb: 9.9, fat: 0.3, fibre: 2, sugar: 6.2, sodium: 0 }
   serving: 40
-  names: { en: saskatoon berry | haskap | honeyberry | rowan berry | cornelian cherry | omija | schisandra | quandong | riberry | salmonberry, de: vogelbeere, ru: жимолость | рябина | кизил | ирга, uk: кизил | горобина | калина, ko: 오미자, sv: åkerbär | rönnbär | slånbär | kråkbär }
+  names: { en: saskatoon berry | haskap | honeyberry | rowan berry | cornelian cherry | omija | schisandra | quandong | riberry | salmonberry, de: vogelbeere, ru: жимолость | рябина | кизил | ирга | черноплодная рябина, uk: кизил | горобина | калина, ko: 오미자, sv: åkerbär | rönnbär | slånbär | kråkbär, bg: арония, cs: aronie }
 
 mulberry:
   is: berry
@@ -346,7 +346,7 @@ lime:
   per100g: { kcal: 30, protein: 0.7, carb: 10.5, fat: 0.2, fibre: 2.8, sugar: 1.7, sodium: 2 }
   role: seasoning
   serving: 15
-  names: { en: key lime | finger lime | lime zest | lime wedge | manao, es: lima, fr: citron vert, it: lime, de: limette | limetten | limone, pt: lima, nl: limoen, sv: lime, pl: limonka | limonkowy, cs: limetka | limetkový, ru: лайм, uk: лайм, bg: лайм, el: λάιμ | μοσχολέμονο, tr: misket limonu, ar: ليمون أخضر | لايم, he: ליים, hi: लाइम, th: มะนาว | ไลม์, vi: chanh | chanh tươi | chanh muối | chanh đào, id: jeruk nipis | limau | nipis | jeruk limau | limo, ms: limau | limau nipis, zh: 青柠 | 莱姆 | 酸橙, ja: ライム, ko: 라임 }
+  names: { en: key lime | finger lime | lime zest | lime wedge | manao, es: lima, fr: citron vert, it: lime, de: limette | limetten | limone, pt: lima, nl: limoen, sv: lime, pl: limonka | limonkowy, cs: limetka | limetkový | limetový | limeta, ru: лайм, uk: лайм, bg: лайм, el: λάιμ | μοσχολέμονο, tr: misket limonu, ar: ليمون أخضر | لايم, he: ליים, hi: लाइम, th: มะนาว | ไลม์, vi: chanh | chanh tươi | chanh muối | chanh đào, id: jeruk nipis | limau | nipis | jeruk limau | limo, ms: limau | limau nipis, zh: 青柠 | 莱姆 | 酸橙, ja: ライム, ko: 라임 }
 
 lime juice:
   is: lime
@@ -633,7 +633,7 @@ loquat:
   usda: 169908
   per100g: { kcal: 47, protein: 0.4, carb: 12.1, fat: 0.2, fibre: 1.7, sugar: 0, sodium: 1 }
   serving: 50
-  names: { en: medlar, es: níspero, fr: nèfle, zh: 枇杷, ja: びわ, tr: yenidünya, de: mispel, pt: nêspera }
+  names: { en: medlar, es: níspero, fr: nèfle, zh: 枇杷, ja: びわ, tr: yenidünya, de: mispel, pt: nêspera, bg: мушмула }
 
 ackee:
   is: fruit

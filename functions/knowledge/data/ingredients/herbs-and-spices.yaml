@@ -6,7 +6,7 @@ herb:
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
   role: seasoning
   serving: 3
-  names: { en: fresh herbs | mixed herbs | herbed | herby | fines herbes | herbes de provence | italian herbs | italian seasoning | bouquet garni | garden herbs | hyssop | anise hyssop | savory herb | burnet | sweet cicely | angelica | nepitella | calamint | papalo | bronze fennel | fennel fronds | fronds | spruce tips | spruce | douglas fir | pine needle | pine oil | fig leaf | soft herbs | botanicals | eucalyptus | geranium | marigold | myrtle | sassafras | filé powder | gumbo file | hops | wormwood | gentian | herbaceous | herbal | herbes | aromatics | pineapple weed | erbe | chiffonade, es: hierbas | finas hierbas, fr: herbes | fines herbes | aromates, it: erbe | erbe aromatiche | aromi, de: kräuter | beifuß | pimpinelle | gekräutert, pt: ervas | ervas finas | cheiro-verde, nl: kruiden | tuinkruiden, sv: örter | ört | granskott | ängsörter, pl: zioła | ziołowy, cs: bylinky | bylinkový, ru: зелень | травы, uk: зелень | трави, bg: билки | зелени подправки, el: μυρωδικά | βότανα, tr: otlar | otlu | taze otlar, ar: أعشاب, he: עשבי תיבול | עשבים | ירק | ירוקים, hi: हर्ब्स | हर्ब, th: สมุนไพร | ใบแมงลัก, vi: rau thơm | thảo mộc | lá mắc mật | mắc mật | móc mật | lá móc mật | lá quế | ngò om | rau om | ngổ | rau ngổ | lá cẩm | lá trúc | lá chúc | mùi tàu, id: herba, ms: herba, zh: 香草碎 | 草本 | 药膳, ja: ハーブ | 香草 | 薬味, ko: 허브 }
+  names: { en: fresh herbs | mixed herbs | herbed | herby | fines herbes | herbes de provence | italian herbs | italian seasoning | bouquet garni | garden herbs | hyssop | anise hyssop | savory herb | burnet | sweet cicely | angelica | nepitella | calamint | papalo | bronze fennel | fennel fronds | fronds | spruce tips | spruce | douglas fir | pine needle | pine oil | fig leaf | soft herbs | botanicals | eucalyptus | geranium | marigold | myrtle | sassafras | filé powder | gumbo file | hops | wormwood | gentian | herbaceous | herbal | herbes | aromatics | pineapple weed | erbe | chiffonade, es: hierbas | finas hierbas, fr: herbes | fines herbes | aromates, it: erbe | erbe aromatiche | aromi, de: kräuter | beifuß | pimpinelle | gekräutert, pt: ervas | ervas finas | cheiro-verde, nl: kruiden | tuinkruiden, sv: örter | ört | granskott | ängsörter, pl: zioła | ziołowy, cs: bylinky | bylinkový, ru: зелень | травы, uk: зелень | трави, bg: билки | зелени подправки | самардала, el: μυρωδικά | βότανα, tr: otlar | otlu | taze otlar, ar: أعشاب, he: עשבי תיבול | עשבים | ירק | ירוקים, hi: हर्ब्स | हर्ब, th: สมุนไพร | ใบแมงลัก, vi: rau thơm | thảo mộc | lá mắc mật | mắc mật | móc mật | lá móc mật | lá quế | ngò om | rau om | ngổ | rau ngổ | lá cẩm | lá trúc | lá chúc | mùi tàu, id: herba, ms: herba, zh: 香草碎 | 草本 | 药膳, ja: ハーブ | 香草 | 薬味, ko: 허브 }
 
 basil:
   is: herb
@@ -59,7 +59,7 @@ chives:
   is: herb
   usda: 169994
   per100g: { kcal: 30, protein: 3.3, carb: 4.4, fat: 0.7, fibre: 2.5, sugar: 1.9, sodium: 3 }
-  names: { en: chive, es: cebollino | ciboulette, fr: ciboulette, it: erba cipollina, de: schnittlauch, pt: cebolinho, nl: bieslook, sv: gräslök, pl: szczypiorek | szczypiorkiem, cs: pažitka, ru: шнитт-лук, uk: шніт-цибуля, bg: див лук, el: σχοινόπρασο, tr: frenk soğanı, ar: ثوم معمر, he: עירית, hi: चाइव्स, th: ไชฟ์, vi: hẹ tây, id: lokio, ms: lokio, zh: 细香葱 | 虾夷葱, ja: チャイブ | あさつき, ko: 차이브 }
+  names: { en: chive, es: cebollino | ciboulette, fr: ciboulette, it: erba cipollina, de: schnittlauch, pt: cebolinho, nl: bieslook, sv: gräslök, pl: szczypiorek | szczypiorkiem | szczypior, cs: pažitka, ru: шнитт-лук, uk: шніт-цибуля, bg: див лук, el: σχοινόπρασο, tr: frenk soğanı, ar: ثوم معمر, he: עירית, hi: चाइव्स, th: ไชฟ์, vi: hẹ tây, id: lokio, ms: lokio, zh: 细香葱 | 虾夷葱, ja: チャイブ | あさつき, ko: 차이브 }
 
 oregano:
   is: herb
@@ -101,21 +101,21 @@ marjoram:
   usda: 170928
   per100g: { kcal: 271, protein: 12.7, carb: 60.6, fat: 7, fibre: 40.3, sugar: 4.1, sodium: 77 }
   serving: 1
-  names: { fr: marjolaine, it: maggiorana, de: majoran, pl: majeranek, cs: majoránka, bg: майорана, sv: mejram, nl: marjolein | majoraan, es: mejorana, pt: manjerona, ru: майоран, uk: майоран, el: ματζουράνα }
+  names: { fr: marjolaine, it: maggiorana, de: majoran, pl: majeranek, cs: majoránka, bg: майорана, sv: mejram, nl: marjolein | majoraan, es: mejorana, pt: manjerona, ru: майоран, uk: майоран, el: ματζουράνα | μαντζουράνα }
 
 chervil:
   is: herb
   usda: 171318
   per100g: { kcal: 237, protein: 23.2, carb: 49.1, fat: 3.9, fibre: 11.3, sugar: 0, sodium: 83 }
   serving: 1
-  names: { fr: cerfeuil, de: kerbel, nl: kervel, sv: körvel, it: cerfoglio, es: perifollo }
+  names: { fr: cerfeuil, de: kerbel, nl: kervel, sv: körvel, it: cerfoglio, es: perifollo, cs: kerblík, pl: trybula, ru: кервель }
 
 summer savory:
   is: herb
   usda: 170936
   per100g: { kcal: 272, protein: 6.7, carb: 68.7, fat: 5.9, fibre: 45.7, sugar: 0, sodium: 24 }
   serving: 1
-  names: { en: chubritsa | winter savory, fr: sarriette, de: bohnenkraut, bg: чубрица | шарена сол, it: santoreggia }
+  names: { en: chubritsa | winter savory, fr: sarriette, de: bohnenkraut, bg: чубрица | шарена сол, it: santoreggia, el: θρούμπι }
 
 lovage:
   is: herb
@@ -124,7 +124,7 @@ lovage:
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
   sometimes: [celery]
   serving: 2
-  names: { fr: livèche, de: liebstöckel, pl: lubczyk, cs: libeček, bg: девесил, sv: libbsticka, nl: maggiplant, ru: любисток, uk: любисток }
+  names: { fr: livèche, de: liebstöckel, pl: lubczyk, cs: libeček, bg: девесил | девисил, sv: libbsticka, nl: maggiplant, ru: любисток, uk: любисток }
 
 epazote:
   is: herb
@@ -267,7 +267,7 @@ black pepper:
   usda: 170931
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   serving: 1
-  names: { en: pepper | peppercorn | cracked pepper | ground pepper | black peppercorn | kali mirch | pepe | kampot pepper | lemon pepper | tellicherry | peppered | cracked black | peppery | kalimirch | milagu | prik thai, es: pimienta | pimienta negra, fr: poivre, it: pepe | pepe nero, de: pfeffer, pt: pimenta | pimenta-do-reino | pimenta preta, nl: peper | zwarte peper, sv: peppar | svartpeppar, pl: pieprz, cs: pepř, ru: перец | чёрный перец, uk: перець | чорний перець, bg: черен пипер | пипер, el: πιπέρι, tr: karabiber, ar: فلفل أسود | فلفل, he: פלפל | פלפל שחור, hi: काली मिर्च | पेपर | कालीमिर्च, th: พริกไทย | พริกไทยดำ, vi: tiêu | tiêu đen | hạt tiêu, id: lada | merica | lada hitam, ms: lada hitam | lada, zh: 黑胡椒 | 胡椒, ja: 胡椒 | こしょう | コショウ | ペッパー | 黒胡椒, ko: 후추 | 페퍼 | 흑후추 | 블랙페퍼 }
+  names: { en: pepper | peppercorn | cracked pepper | ground pepper | black peppercorn | kali mirch | pepe | kampot pepper | lemon pepper | tellicherry | peppered | cracked black | peppery | kalimirch | milagu | prik thai, es: pimienta | pimienta negra, fr: poivre, it: pepe | pepe nero, de: pfeffer, pt: pimenta | pimenta-do-reino | pimenta preta, nl: peper | zwarte peper, sv: peppar | svartpeppar, pl: pieprz, cs: pepř, ru: перец | чёрный перец, uk: перець | чорний перець, bg: черен пипер | пипер, el: πιπέρι | πιπεράτο, tr: karabiber, ar: فلفل أسود | فلفل, he: פלפל | פלפל שחור, hi: काली मिर्च | पेपर | कालीमिर्च, th: พริกไทย | พริกไทยดำ, vi: tiêu | tiêu đen | hạt tiêu, id: lada | merica | lada hitam, ms: lada hitam | lada, zh: 黑胡椒 | 胡椒, ja: 胡椒 | こしょう | コショウ | ペッパー | 黒胡椒, ko: 후추 | 페퍼 | 흑후추 | 블랙페퍼 }
 
 white pepper:
   is: black pepper
@@ -423,7 +423,7 @@ cumin:
   is: spice
   usda: 170923
   per100g: { kcal: 375, protein: 17.8, carb: 44.2, fat: 22.3, fibre: 10.5, sugar: 2.3, sodium: 168 }
-  names: { en: cumin seed | jeera | zeera, es: comino, fr: cumin, it: cumino, de: kreuzkümmel, pt: cominho, nl: komijn, sv: spiskummin, pl: kmin rzymski | kumin, cs: římský kmín, ru: зира | кумин, uk: зіра | кумин, bg: кимион, el: κύμινο, tr: kimyon, ar: كمون, he: כמון, hi: जीरा | ज़ीरा, th: ยี่หร่า, vi: thì là ai cập, id: jintan | jinten, ms: jintan putih, zh: 孜然 | 子然, ja: クミン, ko: 쯔란 | 커민 }
+  names: { en: cumin seed | jeera | zeera, es: comino, fr: cumin, it: cumino, de: kreuzkümmel, pt: cominho, nl: komijn, sv: spiskummin, pl: kmin rzymski | kumin | kmin, cs: římský kmín, ru: зира | кумин, uk: зіра | кумин, bg: кимион, el: κύμινο, tr: kimyon, ar: كمون, he: כמון, hi: जीरा | ज़ीरा, th: ยี่หร่า, vi: thì là ai cập, id: jintan | jinten, ms: jintan putih, zh: 孜然 | 子然, ja: クミン, ko: 쯔란 | 커민 }
 
 coriander seed:
   is: spice
@@ -493,7 +493,7 @@ allspice:
   usda: 171315
   per100g: { kcal: 263, protein: 6.1, carb: 72.1, fat: 8.7, fibre: 21.6, sugar: 0, sodium: 77 }
   serving: 1
-  names: { en: jamaica pepper, de: piment, sv: kryddpeppar, pl: ziele angielskie, cs: nové koření, bg: бахар }
+  names: { en: jamaica pepper, de: piment, sv: kryddpeppar, pl: ziele angielskie, cs: nové koření, bg: бахар, el: μπαχάρι, tr: yenibahar }
 
 pumpkin spice:
   is: spice
@@ -519,7 +519,7 @@ fenugreek:
   is: spice
   usda: 171324
   per100g: { kcal: 323, protein: 23, carb: 58.4, fat: 6.4, fibre: 24.6, sugar: 0, sodium: 67 }
-  names: { en: methi | kasuri methi | kasoori methi | fenugreek leaves, fr: fenugrec, de: bockshornklee, ru: пажитник, tr: çemen, ar: حلبة, he: חילבה, hi: मेथी | कसूरी मेथी, cs: pískavice, sv: bockhornsklöver, nl: fenegriek, it: fieno greco, es: fenogreco | alholva, bg: сминдух }
+  names: { en: methi | kasuri methi | kasoori methi | fenugreek leaves, fr: fenugrec, de: bockshornklee, ru: пажитник | уцхо-сунели, tr: çemen, ar: حلبة, he: חילבה, hi: मेथी | कसूरी मेथी, cs: pískavice, sv: bockhornsklöver, nl: fenegriek, it: fieno greco, es: fenogreco | alholva, bg: сминдух }
 
 mustard seed:
   is: mustard

@@ -69,7 +69,7 @@ mung bean:
   is: bean
   usda: 174257
   per100g: { kcal: 105, protein: 7, carb: 19.2, fat: 0.4, fibre: 7.6, sugar: 2, sodium: 2 }
-  names: { en: moong | mung | green gram | monggo | matki | moth bean, es: frijol mungo, fr: haricots mungo, it: fagioli mung, de: mungbohnen | mungobohnen, pt: feijão-mungo, nl: mungbonen, sv: mungbönor, pl: fasola mung, cs: fazole mungo, ru: маш | мунг, uk: маш, bg: боб мунг, el: ροβίτσα, tr: maş fasulyesi, ar: ماش, he: שעועית מש, hi: मूंग, th: ถั่วเขียว | ถั่วทอง, vi: đậu xanh | đỗ xanh, id: kacang hijau | kacang ijo, ms: kacang hijau, zh: 绿豆 | 麻豆腐, ja: 緑豆, ko: 녹두 }
+  names: { en: moong | mung | green gram | monggo | matki | moth bean, es: frijol mungo, fr: haricots mungo, it: fagioli mung, de: mungbohnen | mungobohnen, pt: feijão-mungo, nl: mungbonen, sv: mungbönor, pl: fasola mung, cs: fazole mungo | mungo, ru: маш | мунг, uk: маш, bg: боб мунг, el: ροβίτσα, tr: maş fasulyesi, ar: ماش, he: שעועית מש, hi: मूंग, th: ถั่วเขียว | ถั่วทอง, vi: đậu xanh | đỗ xanh, id: kacang hijau | kacang ijo, ms: kacang hijau, zh: 绿豆 | 麻豆腐, ja: 緑豆, ko: 녹두 }
 
 adzuki bean:
   is: bean

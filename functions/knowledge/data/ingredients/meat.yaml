@@ -40,7 +40,7 @@ beef tenderloin:
   usda: 21103180
   per100g: { kcal: 196, protein: 30.5, carb: 0, fat: 8.3, fibre: 0, sugar: 0, sodium: 366 }
   serving: 180
-  names: { en: tenderloin | beef fillet | beef filet | fillet of beef | filet of beef | filet mignon | fillet steak | eye fillet | tournedos | chateaubriand | petite filet | petit filet | center cut filet | barrel cut filet | filet medallions | filet tips | tenderloin tips | prime filet | bone-in filet | filetto | filet steak | mignon | beef medallions, es: solomillo | lomo fino | filete de res | solomillo de ternera, fr: filet de bœuf | tournedos, it: filetto di manzo | filetto al | filetto alla | filetto ai, de: rinderfilet | filetsteak | lungenbraten | rindsfilet, pt: filé mignon | lombo de vaca | lombo de novilho | tornedor | tornedô, nl: ossenhaas | diamanthaas | ossenhaaspuntjes | biefstukpuntjes, sv: oxfilé, pl: polędwica wołowa | polędwica, cs: hovězí svíčková | pravá svíčková, ru: говяжья вырезка | филе миньон | вырезка, uk: яловича вирізка | філе міньйон, bg: бонфиле | телешко бонфиле, el: μοσχαρίσιο φιλέτο | μπον φιλέ, tr: bonfile | lokum bonfile | dana lokum, ar: فيليه بقري | تندرلوين, he: פילה בקר, hi: टेंडरलॉइन, th: สันในวัว | เนื้อสันใน, vi: thăn bò | thăn nội, id: has dalam, ms: batang pinang, zh: 牛柳 | 菲力 | 牛里脊, ja: 牛ヒレ | 牛フィレ | テンダーロイン | シャトーブリアン, ko: 소안심 | 안심 }
+  names: { en: tenderloin | beef fillet | beef filet | fillet of beef | filet of beef | filet mignon | fillet steak | eye fillet | tournedos | chateaubriand | petite filet | petit filet | center cut filet | barrel cut filet | filet medallions | filet tips | tenderloin tips | prime filet | bone-in filet | filetto | filet steak | mignon | beef medallions, es: solomillo | lomo fino | filete de res | solomillo de ternera, fr: filet de bœuf | tournedos, it: filetto di manzo | filetto al | filetto alla | filetto ai, de: rinderfilet | filetsteak | lungenbraten | rindsfilet, pt: filé mignon | lombo de vaca | lombo de novilho | tornedor | tornedô, nl: ossenhaas | diamanthaas | ossenhaaspuntjes | biefstukpuntjes, sv: oxfilé, pl: polędwica wołowa | polędwica, cs: hovězí svíčková | pravá svíčková, ru: говяжья вырезка | филе миньон | вырезка | миньон, uk: яловича вирізка | філе міньйон | вирізка | міньйон, bg: бонфиле | телешко бонфиле, el: μοσχαρίσιο φιλέτο | μπον φιλέ, tr: bonfile | lokum bonfile | dana lokum, ar: فيليه بقري | تندرلوين, he: פילה בקר, hi: टेंडरलॉइन, th: สันในวัว | เนื้อสันใน, vi: thăn bò | thăn nội, id: has dalam, ms: batang pinang, zh: 牛柳 | 菲力 | 牛里脊, ja: 牛ヒレ | 牛フィレ | テンダーロイン | シャトーブリアン, ko: 소안심 | 안심 }
 
 sirloin:
   is: beef
@@ -68,7 +68,7 @@ rump:
   usda: 21102140
   per100g: { kcal: 166, protein: 29.7, carb: 0, fat: 4.3, fibre: 0, sugar: 0, sodium: 382 }
   serving: 200
-  names: { en: rump steak | round steak | top round | topside | silverside | eye of round | minute steak | cube steak, es: cuadril | redondo de ternera | nalga | peceto | colita de cuadril | tapilla | babilla, fr: rumsteck | rumsteak, it: scamone | girello, de: hüftsteak | rinderhüfte | bürgermeisterstück | hüferscherzel, pt: alcatra | maminha, nl: kogelbiefstuk, ja: ランプ | シンシン | ラムシン | トモサンカク, ko: 우둔 | 홍두깨살, sv: rostas | rostbiffslock | fransyska | rumpstek, cs: květová špička | hovězí zadní | hovězí ořech | telecí ořech | ořech z býčka }
+  names: { en: rump steak | round steak | top round | topside | silverside | eye of round | minute steak | cube steak, es: cuadril | redondo de ternera | nalga | peceto | colita de cuadril | tapilla | babilla, fr: rumsteck | rumsteak, it: scamone | girello, de: hüftsteak | rinderhüfte | bürgermeisterstück | hüferscherzel, pt: alcatra | maminha, nl: kogelbiefstuk, ja: ランプ | シンシン | ラムシン | トモサンカク, ko: 우둔 | 홍두깨살, sv: rostas | rostbiffslock | fransyska | rumpstek, cs: květová špička | hovězí zadní | hovězí ořech | telecí ořech | ořech z býčka, pl: ligawa }
 
 flank steak:
   is: beef
@@ -90,7 +90,7 @@ hanger steak:
   nearest: true
   per100g: { kcal: 243, protein: 29.1, carb: 0, fat: 14.1, fibre: 0, sugar: 0, sodium: 370 }
   serving: 180
-  names: { en: onglet | butcher's steak | hanger, fr: onglet, nl: longhaas, he: נתח קצבים, ja: サガリ, ko: 토시살 }
+  names: { en: onglet | butcher's steak | hanger, fr: onglet, nl: longhaas, he: נתח קצבים, ja: サガリ, ko: 토시살, cs: veverka }
 
 flat iron:
   is: beef
@@ -111,7 +111,7 @@ brisket:
   is: beef
   usda: 21417100
   per100g: { kcal: 231, protein: 29.4, carb: 0, fat: 12, fibre: 0, sugar: 0, sodium: 377 }
-  names: { en: beef brisket | brisket point | brisket flat | moist brisket | chopped beef, es: pecho de res | suadero, fr: poitrine de bœuf, it: punta di petto, de: rinderbrust | ochsenbrust, pt: peito bovino | cupim, nl: runderborst | klapstuk, sv: oxbringa, pl: mostek wołowy, cs: hovězí hrudí, ru: брискет | говяжья грудинка, uk: брискет, bg: брискет | телешки гърди, el: στήθος μοσχαρίσιο, tr: dana döş | döş, ar: بريسكت, he: בריסקט, hi: ब्रिस्केट, th: บริสเก็ต, vi: gầu | gàu | vè | gầu bò | nạm bò | ức bò, id: sandung lamur, ms: dada lembu, zh: 牛腩 | 胸口朥 | 胸口油 | 牛胸口 | 牛胸 | 坑腩 | 崩沙腩 | 筋腩 | 牛筋腩, ja: ブリスケット, ko: 양지 | 브리스킷 }
+  names: { en: beef brisket | brisket point | brisket flat | moist brisket | chopped beef, es: pecho de res | suadero, fr: poitrine de bœuf, it: punta di petto, de: rinderbrust | ochsenbrust, pt: peito bovino | cupim, nl: runderborst | klapstuk, sv: oxbringa, pl: mostek wołowy | mostek, cs: hovězí hrudí, ru: брискет | говяжья грудинка, uk: брискет, bg: брискет | телешки гърди, el: στήθος μοσχαρίσιο, tr: dana döş | döş, ar: بريسكت, he: בריסקט, hi: ब्रिस्केट, th: บริสเก็ต, vi: gầu | gàu | vè | gầu bò | nạm bò | ức bò, id: sandung lamur, ms: dada lembu, zh: 牛腩 | 胸口朥 | 胸口油 | 牛胸口 | 牛胸 | 坑腩 | 崩沙腩 | 筋腩 | 牛筋腩, ja: ブリスケット, ko: 양지 | 브리스킷 }
 
 short rib:
   is: beef
@@ -124,7 +124,7 @@ beef shank:
   is: beef
   usda: 169442
   per100g: { kcal: 201, protein: 33.7, carb: 0, fat: 6.4, fibre: 0, sugar: 0, sodium: 64 }
-  names: { en: beef shin | shin of beef | gravy beef, es: morcillo | chambarete, fr: jarret de bœuf, de: beinscheibe, cs: kližka, vi: bắp bò | bắp hoa | lõi rùa | bò bắp | tái bắp, id: sengkel, zh: 牛腱 | 牛展 | 腱子 | 腱子肉 | 金钱腱 | 牛花腱 | 花腱, ja: 牛すね, ko: 사태 | 아롱사태, pt: chambaril }
+  names: { en: beef shin | shin of beef | gravy beef, es: morcillo | chambarete, fr: jarret de bœuf, de: beinscheibe, cs: kližka, vi: bắp bò | bắp hoa | lõi rùa | bò bắp | tái bắp, id: sengkel, zh: 牛腱 | 牛展 | 腱子 | 腱子肉 | 金钱腱 | 牛花腱 | 花腱, ja: 牛すね, ko: 사태 | 아롱사태, pt: chambaril, pl: pręga, ru: голяшка }
 
 beef chuck:
   is: beef
@@ -138,7 +138,7 @@ beef cheek:
   nearest: true
   per100g: { kcal: 257, protein: 25.9, carb: 0, fat: 16.5, fibre: 0, sugar: 0, sodium: 357 }
   serving: 170
-  names: { en: ox cheek | cabeza | cachete, es: carrillera de ternera, fr: joue de bœuf | joue, it: guancia di manzo | guancia | guancialino, de: ochsenbacke | ochsenbäckchen | rinderbäckchen | bäckchen, pt: bochecha de vaca, nl: runderwang, sv: oxkind | nötkind, pl: policzki wołowe, cs: hovězí líčka, ru: говяжьи щёчки | говяжьи щёки | щёчки | щёки, uk: яловичі щічки | щічки | щоки, bg: телешки бузи, el: μοσχαρίσια μάγουλα, tr: dana yanak, ar: خدود بقري, he: לחי בקר, hi: बीफ़ चीक, th: แก้มวัว, vi: má bò, id: pipi sapi, ms: pipi lembu, zh: 牛脸肉 | 牛颊, ja: 牛ほほ肉 | 牛ホホ肉, ko: 소볼살 }
+  names: { en: ox cheek | cabeza | cachete, es: carrillera de ternera, fr: joue de bœuf | joue, it: guancia di manzo | guancia | guancialino, de: ochsenbacke | ochsenbäckchen | rinderbäckchen | bäckchen, pt: bochecha de vaca, nl: runderwang, sv: oxkind | nötkind, pl: policzki wołowe | policzki, cs: hovězí líčka, ru: говяжьи щёчки | говяжьи щёки | щёчки | щёки, uk: яловичі щічки | щічки | щоки, bg: телешки бузи, el: μοσχαρίσια μάγουλα | μάγουλα, tr: dana yanak, ar: خدود بقري, he: לחי בקר, hi: बीफ़ चीक, th: แก้มวัว, vi: má bò, id: pipi sapi, ms: pipi lembu, zh: 牛脸肉 | 牛颊, ja: 牛ほほ肉 | 牛ホホ肉, ko: 소볼살 }
 
 fatty beef:
   is: beef
@@ -193,7 +193,7 @@ pork belly:
   usda: 22708020
   per100g: { kcal: 404, protein: 26.6, carb: 0, fat: 32.2, fibre: 0, sugar: 0, sodium: 448 }
   serving: 140
-  names: { en: belly pork | belly of pork | side pork | butabara | rillons, es: panceta | panza de cerdo | tocino ibérico, fr: poitrine de porc, it: pancia di maiale, de: schweinebauch | bauchfleisch | wammerl | schweinsbauch, pt: barriga de porco | entremeada, nl: buikspek | varkensbuik | speklap | speklapjes | fo lam, sv: sidfläsk | fläsksida | grissida | rimmat fläsk, pl: boczek wieprzowy, cs: bůček | vepřový bok, ru: свиная грудинка | грудинка, uk: свиняча грудинка | підчеревина | бочок | почеревина, bg: свински гърди | гърдички | сланинка, el: πανσέτα | πανσετάκια, tr: domuz göbeği, ar: بطن الخنزير, he: בטן חזיר, hi: पोर्क बेली, th: หมูสามชั้น | สามชั้น, vi: ba chỉ | ba rọi | thịt ba chỉ | ba rọi heo | ba chỉ heo | ba chỉ lợn, id: samcan, ms: perut babi, zh: 五花肉 | 五花 | 腩肉 | 三层肉 | 猪腩, ja: 豚バラ | 豚ばら, ko: 삼겹 | 오겹살 | 대패삼겹 | 대패 | 오겹 | 냉삼 | 통삼겹 | 목삼겹 | 벌집삼겹 }
+  names: { en: belly pork | belly of pork | side pork | butabara | rillons, es: panceta | panza de cerdo | tocino ibérico, fr: poitrine de porc, it: pancia di maiale, de: schweinebauch | bauchfleisch | wammerl | schweinsbauch, pt: barriga de porco | entremeada, nl: buikspek | varkensbuik | speklap | speklapjes | fo lam, sv: sidfläsk | fläsksida | grissida | rimmat fläsk, pl: boczek wieprzowy, cs: bůček | vepřový bok, ru: свиная грудинка | грудинка, uk: свиняча грудинка | підчеревина | бочок | почеревина | підчеревок, bg: свински гърди | гърдички | сланинка, el: πανσέτα | πανσετάκια, tr: domuz göbeği, ar: بطن الخنزير, he: בטן חזיר, hi: पोर्क बेली, th: หมูสามชั้น | สามชั้น, vi: ba chỉ | ba rọi | thịt ba chỉ | ba rọi heo | ba chỉ heo | ba chỉ lợn, id: samcan, ms: perut babi, zh: 五花肉 | 五花 | 腩肉 | 三层肉 | 猪腩, ja: 豚バラ | 豚ばら, ko: 삼겹 | 오겹살 | 대패삼겹 | 대패 | 오겹 | 냉삼 | 통삼겹 | 목삼겹 | 벌집삼겹 }
 
 pork loin:
   is: pork
@@ -219,7 +219,7 @@ pork shoulder:
   is: pork
   usda: 167844
   per100g: { kcal: 292, protein: 23.3, carb: 0, fat: 21.4, fibre: 0, sugar: 0, sodium: 68 }
-  names: { en: pork butt | boston butt | shoulder of pork | pork leg | leg of pork, es: paleta de cerdo | lacón | maciza | cabecero | espaldilla, fr: épaule de porc | palette de porc, it: spalla di maiale, de: schweineschulter | schulter, sv: fläskbog | grisbog | picnicbog, pl: łopatka, cs: vepřová plec | plec | výpečky | vepřové výpečky | vrabec | vrabci | plecko, ru: свиная лопатка, zh: 前腿肉, ko: 앞다리살 | 앞다리 | 뒷다리 | 뒷다리살, bg: свинска плешка, nl: varkensschouder, pt: pernil, uk: лопатка }
+  names: { en: pork butt | boston butt | shoulder of pork | pork leg | leg of pork, es: paleta de cerdo | lacón | maciza | cabecero | espaldilla, fr: épaule de porc | palette de porc, it: spalla di maiale, de: schweineschulter | schulter, sv: fläskbog | grisbog | picnicbog, pl: łopatka, cs: vepřová plec | plec | výpečky | vepřové výpečky | vrabec | vrabci | plecko, ru: свиная лопатка, zh: 前腿肉, ko: 앞다리살 | 앞다리 | 뒷다리 | 뒷다리살, bg: свинска плешка | плешка, nl: varkensschouder, pt: pernil, uk: лопатка }
 
 pork neck:
   is: pork
@@ -234,7 +234,7 @@ pork cheek:
   usda: 22201110
   nearest: true
   per100g: { kcal: 264, protein: 25.2, carb: 0, fat: 17.4, fibre: 0, sugar: 0, sodium: 316 }
-  names: { en: pig cheek | pig's cheek | pork jowl | tontoro | jowl | hangjungsal | hangjeongsal, es: carrillera, fr: joue de porc, it: guancia di maiale | guancetta | guancette, de: schweinebäckchen, pt: bochechas, nl: varkenswang, zh: 猪头肉 | 嘴边肉, ja: 豚トロ | トントロ | かしら | とんとろ, vi: má heo | nọng heo | nọng | má lợn, cs: líčka | vepřová líčka, bg: свински бузи | свински бузки, sv: griskind | fläskkind }
+  names: { en: pig cheek | pig's cheek | pork jowl | tontoro | jowl | hangjungsal | hangjeongsal, es: carrillera, fr: joue de porc, it: guancia di maiale | guancetta | guancette, de: schweinebäckchen, pt: bochechas, nl: varkenswang, zh: 猪头肉 | 嘴边肉, ja: 豚トロ | トントロ | かしら | とんとろ, vi: má heo | nọng heo | nọng | má lợn, cs: líčka | vepřová líčka, bg: свински бузи | свински бузки, sv: griskind | fläskkind, pl: policzki wieprzowe }
 
 pork ribs:
   is: pork
@@ -269,7 +269,7 @@ pig ear:
   per100g: { kcal: 236, protein: 26.2, carb: 0, fat: 13.8, fibre: 0, sugar: 0, sodium: 364 }
   tags: [offal]
   serving: 80
-  names: { en: pig's ear | pork ear, es: oreja, pt: orelha, ru: свиные уши, uk: свинячі вуха | вуха, bg: свински уши, vi: tai heo | tai | tai lợn | lỗ tai heo | mũi heo, zh: 猪耳 | 耳丝 | 耳尖 | 耳片 | 猪耳朵 | 顺风耳, ja: ミミガー }
+  names: { en: pig's ear | pork ear, es: oreja, pt: orelha, ru: свиные уши, uk: свинячі вуха | вуха, bg: свински уши | уши | ушички, vi: tai heo | tai | tai lợn | lỗ tai heo | mũi heo, zh: 猪耳 | 耳丝 | 耳尖 | 耳片 | 猪耳朵 | 顺风耳, ja: ミミガー }
 
 pork rind:
   is: pork
@@ -277,7 +277,7 @@ pork rind:
   per100g: { kcal: 544, protein: 61.3, carb: 0, fat: 31.3, fibre: 0, sugar: 0, sodium: 1818 }
   role: topping
   serving: 20
-  names: { en: crackling | pork crackling | pork scratchings | pork skin | cracklins | chicharrón | chicharon | cracklings | cracklin | scratchings | pork puffs | gratons, es: cortezas de cerdo | cueritos, fr: couenne | grattons, it: cotenna | ciccioli | cotiche | cicoli, de: grieben | grammeln | schwarte, pt: couratos | pele de porco | torresmo | pururuca, nl: kaantjes | zwoerd, sv: fläsksvål | svål, pl: skwarki | skwarkami | okrasa | okraszone | omasta, cs: škvarky, ru: шкварки, uk: шкварки, bg: пръжки, el: χοιρινή πέτσα, tr: domuz derisi, ar: جلد الخنزير, he: עור חזיר, hi: पोर्क रिंड, th: แคบหมู | หนังหมู | กากหมู | แคปหมู, vi: bì | da heo | tóp mỡ, id: kulit babi, ms: kulit babi, zh: 猪皮 | 油渣 | 肉皮, ja: 豚皮, ko: 돼지껍데기 | 껍데기 }
+  names: { en: crackling | pork crackling | pork scratchings | pork skin | cracklins | chicharrón | chicharon | cracklings | cracklin | scratchings | pork puffs | gratons, es: cortezas de cerdo | cueritos, fr: couenne | grattons, it: cotenna | ciccioli | cotiche | cicoli, de: grieben | grammeln | schwarte, pt: couratos | pele de porco | torresmo | pururuca, nl: kaantjes | zwoerd, sv: fläsksvål | svål, pl: skwarki | skwarkami | okrasa | okraszone | omasta, cs: škvarky, ru: шкварки, uk: шкварки, bg: пръжки | джумерки, el: χοιρινή πέτσα, tr: domuz derisi, ar: جلد الخنزير, he: עור חזיר, hi: पोर्क रिंड, th: แคบหมู | หนังหมู | กากหมู | แคปหมู, vi: bì | da heo | tóp mỡ, id: kulit babi, ms: kulit babi, zh: 猪皮 | 油渣 | 肉皮, ja: 豚皮, ko: 돼지껍데기 | 껍데기 }
 
 suckling pig:
   is: pork

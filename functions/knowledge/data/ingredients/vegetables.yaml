@@ -20,7 +20,7 @@ wild greens:
   usda: 169227
   nearest: true
   per100g: { kcal: 33, protein: 2, carb: 6.4, fat: 0.6, fibre: 2.9, sugar: 0.5, sodium: 44 }
-  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha | cariru, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취 }
+  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha | cariru, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취, bg: лобода | тученица }
 
 root vegetable:
   is: vegetable
@@ -35,7 +35,7 @@ mixed greens:
   usda: 75114000
   per100g: { kcal: 21, protein: 1.3, carb: 3.4, fat: 0.2, fibre: 1.4, sugar: 1, sodium: 41 }
   serving: 50
-  names: { en: salad greens | mixed leaves | salad leaves | mesclun | spring mix | field greens | baby greens | baby leaves | leaves | mizuna | purslane | arcadian | arcadian mix | arcadian greens | lettuces | young lettuces | little lettuces | garden greens | market greens | tender greens | petite greens | salad mix | salad leaf | dressed leaves | mixed lettuces | misticanza | bitter leaves | bitter greens | power greens | super greens | green leaf | red leaf | spring greens mix | baby lettuces | salanova | claytonia | miner's lettuce | mustard frills | orach | tango lettuce, es: mezclum | brotes tiernos | mezcla de lechugas, fr: mesclun | jeunes pousses, it: misticanza | insalatina, de: blattsalat | blattsalate | pflücksalat | wildkräuter, pt: mix de folhas | folhas verdes, nl: gemengde sla | slamix, sv: salladsblad | blandsallad | salladsmix, pl: mix sałat | miks sałat, cs: listový salát | trhaný salát, ru: микс салатов | листья салата | салатный микс | микс-салат, uk: мікс салатів | листя салату, bg: микс зелени салати, el: ανάμεικτα φύλλα, tr: yeşillik | akdeniz yeşillikleri | semizotu, ar: ورقيات | بقلة, he: עלי בייבי | עלים ירוקים | חסות | מיקס חסות, hi: मिक्स ग्रीन्स, th: ผักสลัด, vi: rau sống, id: daun selada campur | lalap | lalab, ms: ulam | ulam ulaman | ulaman | ulam raja, zh: 混合生菜 | 沙拉菜, ja: ベビーリーフ | 水菜, ko: 어린잎 | 쌈채소 | 베이비채소 | 어린잎채소 | 샐러드채소 }
+  names: { en: salad greens | mixed leaves | salad leaves | mesclun | spring mix | field greens | baby greens | baby leaves | leaves | mizuna | purslane | arcadian | arcadian mix | arcadian greens | lettuces | young lettuces | little lettuces | garden greens | market greens | tender greens | petite greens | salad mix | salad leaf | dressed leaves | mixed lettuces | misticanza | bitter leaves | bitter greens | power greens | super greens | green leaf | red leaf | spring greens mix | baby lettuces | salanova | claytonia | miner's lettuce | mustard frills | orach | tango lettuce, es: mezclum | brotes tiernos | mezcla de lechugas, fr: mesclun | jeunes pousses, it: misticanza | insalatina, de: blattsalat | blattsalate | pflücksalat | wildkräuter, pt: mix de folhas | folhas verdes, nl: gemengde sla | slamix, sv: salladsblad | blandsallad | salladsmix, pl: mix sałat | miks sałat, cs: listový salát | trhaný salát, ru: микс салатов | листья салата | салатный микс | микс-салат, uk: мікс салатів | листя салату, bg: микс зелени салати, el: ανάμεικτα φύλλα, tr: yeşillik | akdeniz yeşillikleri | semizotu | maskolin, ar: ورقيات | بقلة, he: עלי בייבי | עלים ירוקים | חסות | מיקס חסות, hi: मिक्स ग्रीन्स, th: ผักสลัด, vi: rau sống, id: daun selada campur | lalap | lalab, ms: ulam | ulam ulaman | ulaman | ulam raja, zh: 混合生菜 | 沙拉菜, ja: ベビーリーフ | 水菜, ko: 어린잎 | 쌈채소 | 베이비채소 | 어린잎채소 | 샐러드채소 }
 
 lettuce:
   is: vegetable
@@ -84,14 +84,14 @@ endive:
   usda: 168412
   per100g: { kcal: 17, protein: 1.3, carb: 3.4, fat: 0.2, fibre: 3.1, sugar: 0.3, sodium: 22 }
   serving: 50
-  names: { en: chicory | belgian endive | witlof | frisée | escarole | puntarelle | dandelion greens | chicories | frisee lettuce | dandelion | curly endive | sugarloaf, es: endivia | escarola | achicoria, fr: endive | frisée | chicon | scarole, it: indivia | cicoria | scarola | puntarelle, de: chicorée | endivie, pt: escarola | chicória, nl: witlof | witloof | andijvie | krulandijvie, sv: endiv | cikoria, pl: cykoria, cs: čekanka, ru: цикорий | фризе | эндивий, uk: цикорій, bg: цикория, el: αντίδια | ραδίκια, tr: hindiba, ar: هندباء, he: אנדיב | עולש, hi: एंडिव, th: เอนไดฟ์, vi: diếp xoăn, id: andewi, ms: andewi, zh: 苦菊 | 菊苣, ja: チコリ, ko: 치커리 }
+  names: { en: chicory | belgian endive | witlof | frisée | escarole | puntarelle | dandelion greens | chicories | frisee lettuce | dandelion | curly endive | sugarloaf, es: endivia | escarola | achicoria, fr: endive | frisée | chicon | scarole, it: indivia | cicoria | scarola | puntarelle, de: chicorée | endivie, pt: escarola | chicória, nl: witlof | witloof | andijvie | krulandijvie, sv: endiv | cikoria, pl: cykoria, cs: čekanka, ru: цикорий | фризе | эндивий | фриссе, uk: цикорій, bg: цикория, el: αντίδια | ραδίκια, tr: hindiba, ar: هندباء, he: אנדיב | עולש, hi: एंडिव, th: เอนไดฟ์, vi: diếp xoăn, id: andewi, ms: andewi, zh: 苦菊 | 菊苣, ja: チコリ, ko: 치커리 }
 
 radicchio:
   is: vegetable
   usda: 168564
   per100g: { kcal: 23, protein: 1.4, carb: 4.5, fat: 0.3, fibre: 0.9, sugar: 0.6, sodium: 22 }
   serving: 30
-  names: { en: treviso | castelfranco | tardivo, fr: trévise, it: radicchio | radicchio trevigiano | trevisana, ru: радиккио | радиккьо | радиччио, nl: roodlof, uk: радіккіо }
+  names: { en: treviso | castelfranco | tardivo, fr: trévise, it: radicchio | radicchio trevigiano | trevisana, ru: радиккио | радиккьо | радиччио, nl: roodlof, uk: радіккіо, bg: радичио | радикио }
 
 spinach:
   is: vegetable
@@ -170,7 +170,7 @@ sorrel:
   usda: 170076
   per100g: { kcal: 22, protein: 2, carb: 3.2, fat: 0.7, fibre: 2.9, sugar: 0, sodium: 4 }
   serving: 20
-  names: { en: gongura, fr: oseille, de: sauerampfer, pl: szczaw, ru: щавель, uk: щавель, bg: лапад | киселец, sv: harsyra | ängssyra, cs: šťovík, nl: zuring, it: acetosa, el: λάπαθο, pt: vinagreira }
+  names: { en: gongura, fr: oseille, de: sauerampfer, pl: szczaw, ru: щавель, uk: щавель, bg: лапад | киселец, sv: harsyra | ängssyra, cs: šťovík, nl: zuring, it: acetosa, el: λάπαθο, pt: vinagreira, tr: kuzukulağı }
 
 nettle:
   is: vegetable
@@ -479,7 +479,7 @@ fried onion:
   tags: [seedOil]
   role: topping
   serving: 15
-  names: { en: crispy onion | frizzled onion | onion straws | onion strings | crispy fried onion | onion tanglers | tobacco onions | haystack onions | onion crisps | onion hay | onion frizzles | french fried onions | onion crunch | crunchy onions | shoestring onions | onion haystack, es: cebolla crujiente | cebolla frita | cebolla tostada, fr: oignons frits, it: cipolla croccante, de: röstzwiebeln | röstzwiebel, pt: cebola crispy, nl: gefrituurde uitjes | gebakken uitjes, sv: rostad lök, pl: prażona cebulka, ru: лук фри | хрустящий лук, ja: フライドオニオン, ar: تقلية | بصل مقرمش | كشنة, bg: хрупкав лук, cs: smažená cibulka, uk: цибуля кранч | цибуля фрі, tr: çıtır soğan, he: בצל קריספי, el: τραγανό κρεμμύδι }
+  names: { en: crispy onion | frizzled onion | onion straws | onion strings | crispy fried onion | onion tanglers | tobacco onions | haystack onions | onion crisps | onion hay | onion frizzles | french fried onions | onion crunch | crunchy onions | shoestring onions | onion haystack, es: cebolla crujiente | cebolla frita | cebolla tostada, fr: oignons frits, it: cipolla croccante, de: röstzwiebeln | röstzwiebel, pt: cebola crispy, nl: gefrituurde uitjes | gebakken uitjes, sv: rostad lök, pl: prażona cebulka, ru: лук фри | хрустящий лук | зажарка, ja: フライドオニオン, ar: تقلية | بصل مقرمش | كشنة, bg: хрупкав лук, cs: smažená cibulka, uk: цибуля кранч | цибуля фрі | засмажка, tr: çıtır soğan, he: בצל קריספי, el: τραγανό κρεμμύδι }
 
 fried shallot:
   is: onion
@@ -507,7 +507,7 @@ garlic:
   tags: [fodmap]
   role: seasoning
   serving: 5
-  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun, es: ajo | ajos | ajillo, fr: ail, it: aglio, de: knoblauch | knofi | knobi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový, ru: чеснок | чесночный, uk: часник | часниковий, bg: чесън | чеснов | чеснова паста, el: σκόρδο, tr: sarımsak | sarımsaklı, ar: ثوم | جارليك, he: שום, hi: लहसुन | गार्लिक | लहसुनी | लसूनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih | baput, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
+  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun, es: ajo | ajos | ajillo, fr: ail, it: aglio, de: knoblauch | knofi | knobi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový, ru: чеснок | чесночный, uk: часник | часниковий, bg: чесън | чеснов | чеснова паста, el: σκόρδο | σκορδάτο, tr: sarımsak | sarımsaklı, ar: ثوم | جارليك, he: שום, hi: लहसुन | गार्लिक | लहसुनी | लसूनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih | baput, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
 
 garlic chives:
   is: vegetable
@@ -569,7 +569,7 @@ beet:
   per100g: { kcal: 44, protein: 1.7, carb: 10, fat: 0.2, fibre: 2, sugar: 8, sodium: 77 }
   tags: [fodmap]
   serving: 70
-  names: { en: beetroot | red beet | golden beet | chioggia | candy beet | badger flame | candy stripe beet | bull's blood | red ace, es: remolacha | betabel | betarraga, fr: betterave, it: barbabietola | rapa rossa, de: rote bete | rote beete | randen | rote rübe | bete | rahnen, pt: beterraba, nl: biet | bieten | rode biet, sv: rödbeta | rödbetor | betor | gulbeta | polkabeta | polkabetor | rödbets | gulbets, pl: burak | buraki, cs: řepa | červená řepa, ru: свёкла | свекольный, uk: буряк | буряковий, bg: цвекло, el: παντζάρι | παντζάρια | πατζάρι, tr: pancar, ar: شمندر | بنجر, he: סלק, hi: चुकंदर, th: บีทรูท, vi: củ dền, id: bit | buah bit, ms: ubi bit, zh: 甜菜 | 甜菜根 | 红菜头, ja: ビーツ, ko: 비트 }
+  names: { en: beetroot | red beet | golden beet | chioggia | candy beet | badger flame | candy stripe beet | bull's blood | red ace, es: remolacha | betabel | betarraga, fr: betterave, it: barbabietola | rapa rossa, de: rote bete | rote beete | randen | rote rübe | bete | rahnen, pt: beterraba, nl: biet | bieten | rode biet, sv: rödbeta | rödbetor | betor | gulbeta | polkabeta | polkabetor | rödbets | gulbets, pl: burak | buraki, cs: řepa | červená řepa, ru: свёкла | свекольный, uk: буряк | буряковий | цвіклі, bg: цвекло, el: παντζάρι | παντζάρια | πατζάρι, tr: pancar, ar: شمندر | بنجر, he: סלק, hi: चुकंदर, th: บีทรูท, vi: củ dền, id: bit | buah bit, ms: ubi bit, zh: 甜菜 | 甜菜根 | 红菜头, ja: ビーツ, ko: 비트 }
 
 radish:
   is: vegetable
@@ -595,7 +595,7 @@ rutabaga:
   is: vegetable
   usda: 168455
   per100g: { kcal: 30, protein: 0.9, carb: 6.8, fat: 0.2, fibre: 1.8, sugar: 4, sodium: 5 }
-  names: { en: swede | neeps, de: steckrübe, nl: koolraap, sv: kålrot, es: colinabo }
+  names: { en: swede | neeps, de: steckrübe, nl: koolraap, sv: kålrot, es: colinabo, pl: brukiew }
 
 parsnip:
   is: vegetable
@@ -739,7 +739,7 @@ sprouts:
   per100g: { kcal: 23, protein: 4, carb: 2.1, fat: 0.7, fibre: 1.9, sugar: 0.2, sodium: 6 }
   role: topping
   serving: 12
-  names: { en: alfalfa | alfalfa sprouts | microgreens | micro greens | micro herbs | radish sprouts | kaiware | shoots | wheatgrass | micros | micro cress | micro salad | sunflower shoots | sunflower sprouts | mustard cress | micro basil, es: brotes | germinados | germen de alfalfa, fr: pousses | graines germées | luzerne, it: germogli, de: sprossen | keimlinge | keime, pt: brotos | rebentos | alfafa, nl: kiemen, sv: groddar | skott, pl: kiełki, cs: klíčky | výhonky, ru: ростки | микрозелень | проростки, uk: мікрогрін | паростки, bg: кълнове, el: φύτρες, tr: filiz, ar: براعم, he: נבטים, hi: अंकुरित, th: ต้นอ่อน | ต้นอ่อนทานตะวัน, vi: rau mầm, id: tunas muda, ms: tunas muda, zh: 苜蓿芽, ja: かいわれ | スプラウト | 貝割れ, ko: 새싹 | 무순 }
+  names: { en: alfalfa | alfalfa sprouts | microgreens | micro greens | micro herbs | radish sprouts | kaiware | shoots | wheatgrass | micros | micro cress | micro salad | sunflower shoots | sunflower sprouts | mustard cress | micro basil, es: brotes | germinados | germen de alfalfa, fr: pousses | graines germées | luzerne, it: germogli, de: sprossen | keimlinge | keime, pt: brotos | rebentos | alfafa, nl: kiemen, sv: groddar | skott, pl: kiełki | mikrozioła | mikroliście, cs: klíčky | výhonky, ru: ростки | микрозелень | проростки, uk: мікрогрін | паростки | мікрозелень, bg: кълнове | микрорастения, el: φύτρες, tr: filiz, ar: براعم, he: נבטים, hi: अंकुरित, th: ต้นอ่อน | ต้นอ่อนทานตะวัน, vi: rau mầm, id: tunas muda, ms: tunas muda, zh: 苜蓿芽, ja: かいわれ | スプラウト | 貝割れ, ko: 새싹 | 무순 }
 
 pea shoots:
   is: vegetable
@@ -852,7 +852,7 @@ caper:
   per100g: { kcal: 23, protein: 2.4, carb: 4.9, fat: 0.9, fibre: 3.2, sugar: 0.4, sodium: 2348 }
   role: topping
   serving: 8
-  names: { en: caperberry | caper berry, es: alcaparras, fr: câpres, it: capperi | fiori di cappero | fiore di cappero | cucunci | frutti del cappero, de: kapern, pt: alcaparras, nl: kappertjes, sv: kapris, pl: kapary, cs: kapary, ru: каперсы, uk: каперси, bg: каперси, el: κάπαρη, tr: kapari, ar: قبار | كبر, he: צלפים, hi: केपर्स, th: เคเปอร์, vi: nụ bạch hoa, id: kaper, ms: kaper, zh: 酸豆 | 水瓜柳 | 刺山柑 | 破布子 | 树子, ja: ケッパー | ケーパー, ko: 케이퍼 }
+  names: { en: caperberry | caper berry, es: alcaparras, fr: câpres, it: capperi | fiori di cappero | fiore di cappero | cucunci | frutti del cappero, de: kapern, pt: alcaparras, nl: kappertjes, sv: kapris, pl: kapary, cs: kapary, ru: каперсы, uk: каперси, bg: каперси, el: κάπαρη | καπαρόφυλλα, tr: kapari, ar: قبار | كبر, he: צלפים, hi: केपर्स, th: เคเปอร์, vi: nụ bạch hoa, id: kaper, ms: kaper, zh: 酸豆 | 水瓜柳 | 刺山柑 | 破布子 | 树子, ja: ケッパー | ケーパー, ko: 케이퍼 }
 
 cactus:
   is: vegetable
@@ -966,7 +966,7 @@ pickle:
   sometimes: [mustard]
   role: topping
   serving: 25
-  names: { en: gherkin | dill pickle | cornichon | pickled cucumber | pickle chips | pickle spear | bread and butter pickles | half sour | half sours | full sour | kosher dill | dills | wally | b&b pickles | bread n butter pickles | pickle slices | gherkins | quick pickles, es: pepinillo | pepinillos, fr: cornichon, it: cetriolini, de: gewürzgurke | essiggurke | saure gurke | salzgurke, pt: picles | pepino em conserva, nl: augurk | augurken | zure bom, sv: saltgurka | inlagd gurka | ättiksgurka | pressgurka | smörgåsgurka | cornichoner | bostongurka, pl: ogórek kiszony | ogórek konserwowy | korniszon, cs: kyselá okurka | sterilovaná okurka, ru: солёный огурец | маринованные огурцы | корнишоны | солёные огурцы, uk: солоний огірок | мариновані огірки | корнішони, bg: кисели краставички, el: αγγουράκι τουρσί | πίκλα, tr: kornişon | salatalık turşusu, ar: خيار مخلل, he: מלפפון חמוץ, hi: खीरे का अचार, th: แตงกวาดอง, vi: dưa chuột muối, id: acar timun, ms: jeruk timun, zh: 酸黄瓜, ja: ピクルス, ko: 피클 | 오이피클 }
+  names: { en: gherkin | dill pickle | cornichon | pickled cucumber | pickle chips | pickle spear | bread and butter pickles | half sour | half sours | full sour | kosher dill | dills | wally | b&b pickles | bread n butter pickles | pickle slices | gherkins | quick pickles, es: pepinillo | pepinillos, fr: cornichon, it: cetriolini, de: gewürzgurke | essiggurke | saure gurke | salzgurke, pt: picles | pepino em conserva, nl: augurk | augurken | zure bom, sv: saltgurka | inlagd gurka | ättiksgurka | pressgurka | smörgåsgurka | cornichoner | bostongurka, pl: ogórek kiszony | ogórek konserwowy | korniszon, cs: kyselá okurka | sterilovaná okurka, ru: солёный огурец | маринованные огурцы | корнишоны | солёные огурцы, uk: солоний огірок | мариновані огірки | корнішони, bg: кисели краставички | корнишони, el: αγγουράκι τουρσί | πίκλα, tr: kornişon | salatalık turşusu, ar: خيار مخلل, he: מלפפון חמוץ, hi: खीरे का अचार, th: แตงกวาดอง, vi: dưa chuột muối, id: acar timun, ms: jeruk timun, zh: 酸黄瓜, ja: ピクルス, ko: 피클 | 오이피클 }
 
 pickled vegetables:
   is: vegetable
@@ -1001,7 +1001,7 @@ pickled radish:
   per100g: { kcal: 34, protein: 0.6, carb: 7.7, fat: 0.1, fibre: 1.3, sugar: 6.4, sodium: 977 }
   role: topping
   serving: 25
-  names: { en: takuan | danmuji | pickled daikon | preserved radish | chai poh | preserved turnip, th: ไชโป๊ | ไชโป๊ว, zh: 菜脯 | 萝卜干 | 酸萝卜 | 罗卜干, ja: たくあん | 沢庵 | いぶりがっこ | べったら | つぼ漬け | 福神漬け, ko: 단무지 | 치킨무 | 쌈무 | 무쌈 | 무피클 | 꼬들단무지 | 무절임 | 무초절이 | 초절이 }
+  names: { en: takuan | danmuji | pickled daikon | preserved radish | chai poh | preserved turnip, th: ไชโป๊ | ไชโป๊ว, zh: 菜脯 | 萝卜干 | 酸萝卜 | 罗卜干, ja: たくあん | 沢庵 | いぶりがっこ | べったら | つぼ漬け | 福神漬け, ko: 단무지 | 치킨무 | 쌈무 | 무쌈 | 무피클 | 꼬들단무지 | 무절임 | 무초절이 | 초절이, ru: такуан }
 
 pickled mustard greens:
   is: vegetable

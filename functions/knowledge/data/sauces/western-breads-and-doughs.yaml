@@ -43,7 +43,7 @@ rye bread:
   defining: rye flour 40, water 32
   usual: wheat flour 26, yeast 1, salt 1.3
   occasional: soy, sesame
-  names: { en: pumpernickel | marble rye | rye toast | rugbrød | marbled rye | jewish rye | seeded rye | dark rye | on rye | on marble, es: pan de centeno, fr: pain de seigle, de: roggenbrot | schwarzbrot | bauernbrot | graubrot, nl: roggebrood, sv: rågbröd | kavring | vörtbröd | danskt rågbröd | sötlimpa | skärgårdsbröd, pl: chleb żytni | chleb razowy, cs: žitný chléb, ru: ржаной хлеб | бородинский хлеб | чёрный хлеб, uk: житній хліб, ko: 호밀빵, tr: çavdar ekmeği, ar: خبز الجاودار, he: לחם שיפון, vi: bánh mì đen, zh: 黑麦面包 | 大列巴 | 列巴, ja: ライ麦パン, bg: ръжен хляб | типов хляб, it: pane di segale | pane nero | schüttelbrot }
+  names: { en: pumpernickel | marble rye | rye toast | rugbrød | marbled rye | jewish rye | seeded rye | dark rye | on rye | on marble, es: pan de centeno, fr: pain de seigle, de: roggenbrot | schwarzbrot | bauernbrot | graubrot, nl: roggebrood, sv: rågbröd | kavring | vörtbröd | danskt rågbröd | sötlimpa | skärgårdsbröd, pl: chleb żytni | chleb razowy | pumpernikiel, cs: žitný chléb, ru: ржаной хлеб | бородинский хлеб | чёрный хлеб, uk: житній хліб, ko: 호밀빵, tr: çavdar ekmeği, ar: خبز الجاودار, he: לחם שיפון, vi: bánh mì đen, zh: 黑麦面包 | 大列巴 | 列巴, ja: ライ麦パン, bg: ръжен хляб | типов хляб, it: pane di segale | pane nero | schüttelbrot }
 
 baguette:
   role: starch
@@ -51,7 +51,7 @@ baguette:
   defining: wheat flour 71, water 27
   usual: yeast 1, salt 1.4
   occasional: sesame, soy
-  names: { en: french bread | french stick | épi | ficelle | demi baguette, es: barra de pan | bolillo | telera | marraqueta | barrita | pistola | flauta de pan, pt: baguete | pão francês, nl: stokbrood | pistolet, pl: bagietka, cs: bageta | bagetka, ru: багет, uk: багет, bg: багета | франзела | франзели, el: μπαγκέτα, he: באגט | בגט, zh: 法棍 | 法棒 | 法包, ja: バゲット | フランスパン | バケット | フィセル, ko: 바게트 | 바게뜨, ar: باجيت | خبز فرنسي, th: บาแก็ต, vi: bánh mì không | bánh mì thêm | bánh mỳ không | ổ bánh mì, tr: baget ekmek, id: roti prancis, de: stangenbrot | stangenweißbrot }
+  names: { en: french bread | french stick | épi | ficelle | demi baguette, es: barra de pan | bolillo | telera | marraqueta | barrita | pistola | flauta de pan, pt: baguete | pão francês, nl: stokbrood | pistolet, pl: bagietka, cs: bageta | bagetka, ru: багет, uk: багет, bg: багета | франзела | франзели, el: μπαγκέτα, he: באגט | בגט, zh: 法棍 | 法棒 | 法包, ja: バゲット | フランスパン | バケット | フィセル, ko: 바게트 | 바게뜨, ar: باجيت | خبز فرنسي, th: บาแก็ต, vi: bánh mì không | bánh mì thêm | bánh mỳ không | ổ bánh mì, tr: baget ekmek | baget, id: roti prancis, de: stangenbrot | stangenweißbrot }
 
 ciabatta:
   role: starch
@@ -107,7 +107,7 @@ brioche:
   defining: wheat flour 50, egg 16, butter 13
   usual: milk 12, sugar 7, yeast 1, salt 1
   occasional: soy, sesame
-  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf, pl: bułka maślana, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช, cs: brioška | brioškový }
+  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf, pl: bułka maślana | brioszka, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช, cs: brioška | brioškový }
 
 challah:
   role: starch
@@ -344,7 +344,7 @@ sweet yeast dough:
   defining: wheat flour 53
   usual: milk 21, sugar 10, butter 9, egg 6, yeast 1, salt 0.7
   occasional: soy
-  names: { de: hefeteig | hefering, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy, en: sweet bread, pt: folar }
+  names: { de: hefeteig | hefering, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy, en: sweet bread, pt: folar, bg: козуначен | козуначено тесто, ru: дрожжевое тесто | сдобное тесто, uk: дріжджове тісто }
 
 doughnut dough:
   role: starch

@@ -10,7 +10,7 @@ pastry cream:
   serving: 55
   defining: milk 64, egg yolk 11, sugar 16
   usual: cornstarch 4, wheat flour 2, butter 3, vanilla 0.2
-  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר, zh: 克林姆 | 奶酥, ja: ディプロマット }
+  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר, zh: 克林姆 | 奶酥, ja: ディプロマット, el: κρέμα πατισερί | κρέμα ζαχαροπλαστικής, pl: krem budyniowy, cs: žloutkový krém }
 
 ice cream:
   role: sweet
@@ -40,14 +40,14 @@ ganache:
   serving: 35
   defining: dark chocolate 52, cream 44
   usual: butter 4
-  names: { en: chocolate ganache | chocolate frosting | chocolate icing | fudge icing, ru: ганаш, ja: ガナッシュ, ko: 가나슈, he: גנאש, tr: ganaj }
+  names: { en: chocolate ganache | chocolate frosting | chocolate icing | fudge icing, ru: ганаш, ja: ガナッシュ, ko: 가나슈, he: גנאש, tr: ganaj, el: γκανάζ }
 
 berry sauce:
   role: sweet
   serving: 35
   defining: strawberry 40, raspberry 35
   usual: sugar 22, lemon juice 3
-  names: { en: coulis | berry compote | fruit compote | berry coulis | melba sauce | strawberry sauce | raspberry sauce | strawberry topping | fruit coulis, fr: coulis de fruits rouges, de: fruchtsauce | beerensauce | beerenragout, ru: ягодный соус, cs: žahour, es: salsa de frutos rojos, it: salsa ai frutti di bosco, pt: calda de frutas vermelhas | calda de morango, nl: bosvruchtensaus | aardbeiensaus }
+  names: { en: coulis | berry compote | fruit compote | berry coulis | melba sauce | strawberry sauce | raspberry sauce | strawberry topping | fruit coulis, fr: coulis de fruits rouges, de: fruchtsauce | beerensauce | beerenragout, ru: ягодный соус | кули, cs: žahour, es: salsa de frutos rojos, it: salsa ai frutti di bosco, pt: calda de frutas vermelhas | calda de morango, nl: bosvruchtensaus | aardbeiensaus, uk: кулі }
 
 buttercream:
   role: sweet
@@ -70,7 +70,7 @@ icing:
   defining: sugar 82
   usual: water 18
   occasional: milk, egg white
-  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier, ru: глазурь }
+  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa, ru: глазурь, cs: poleva, uk: глазур }
 
 meringue:
   role: sweet

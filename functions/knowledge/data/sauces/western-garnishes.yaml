@@ -115,7 +115,7 @@ emulsion:
   serving: 25
   usual: vegetable oil 50, water 40, lemon juice 8, salt 1
   occasional: egg yolk, butter, soy lecithin
-  names: { pt: emulsão, fr: émulsion, it: emulsione }
+  names: { pt: emulsão, fr: émulsion, it: emulsione, bg: емулсия, pl: emulsja, cs: emulze, ru: эмульсия }
 
 espuma:
   role: topping

@@ -571,7 +571,7 @@ foam:
   generic: true
   usual: cream 45, vegetable stock 48, butter 7
   occasional: soy lecithin, egg white
-  names: { de: schaum | schäumchen, sv: skum, nl: schuim | schuimpje, it: spuma, pl: pianka, es: espuma }
+  names: { de: schaum | schäumchen, sv: skum, nl: schuim | schuimpje, it: spuma, pl: pianka | piana, es: espuma, bg: пяна, el: αφρός }
 
 stuvning:
   role: sauce
