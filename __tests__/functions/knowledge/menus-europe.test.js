@@ -39,6 +39,37 @@ describe('European and Latin American menus', () => {
     ]);
   });
 
+  describe('a word whose sense differs by country warns unless the line tells', () => {
+    itFinds([
+      ['es: Panela asada', 'dairy'],
+      ['es: Agua de panela', '-dairy'],
+      ['es: Plátano con miel de panela', '-dairy'],
+      ['es: Tostadas > Aguacate y tomate', 'gluten'],
+      ['es: Tostadas de tinga', '-gluten'],
+      ['es: Almendras tostadas', 'treeNuts -gluten'],
+      ['es: Pan con manteca', 'gluten dairy'],
+      ['es: Tortilla de calabacín', 'egg'],
+      ['es: Orden de tortillas', '-egg'],
+      ['es: Pollo con pasta de maní', 'peanuts -gluten'],
+      ['es: Ensalada de cabra y pera', 'dairy'],
+      ['es: Carne de cabra', '-dairy'],
+      ['es: Chicharrón de pota', 'shellfish gluten'],
+      ['pt: Bolo de arroz', 'gluten egg'],
+      ['pt: Steak de frango', 'gluten'],
+      ['nl: Hertenpeper', 'gluten'],
+      ['sv: Sparris med dragonemulsion', 'egg'],
+    ]);
+  });
+
+  describe('an unlisted word is not surely its neighbour', () => {
+    for (const line of ['es: Pollo con nopls', 'es: Pollo con berenpelas']) {
+      it(line, () => assert.equal(factsOf(line).understood, 'part'));
+    }
+    it('takes "porções" for portions, not for pork', () => {
+      assert.ok(!factsOf('pt: Porções > Brócolis').ingredients.includes('pork'));
+    });
+  });
+
   describe('sauces and coatings named by their style', () => {
     itFinds([
       ['de: Rotbarsch in Eihülle', 'fish egg gluten'],

@@ -3,7 +3,7 @@ import { memoize } from '../memoize.js';
 
 const SHORTEST = 5;
 const SHORTEST_MISREAD = 3;
-const SURE_FROM = { camera: 5, hand: 7 };
+const SURE_FROM = { misread: 5, shortened: 6, changed: 7 };
 const ALWAYS_LIKELY_FROM = 9;
 const TWO_SLIPS_FROM = 10;
 /** A shorter word with another first letter is usually just another word. */
@@ -82,6 +82,16 @@ function isLikelyMisspelt(word, other) {
   return word.length > SHORTEST && (isTransposed(word, other) || differsByAlike(word, other));
 }
 
+/** What is left of a word without its vowels, its silent h and its doubled letters. */
+const consonantsOf = (word) => squeezed(word).replace(/[aeiouyаоеиыя]/g, '');
+
+/** Two wrong consonants make another word: a "cavaquinha" is a lobster, and no "casquinha". */
+function isSurelyMisspelt(word, other) {
+  const shortest = word.length < other.length ? SURE_FROM.shortened : SURE_FROM.changed;
+  const [own, meant] = [word, other].map(consonantsOf);
+  return word.length >= shortest && (distance(own, meant) <= 1 || isTransposed(own, meant));
+}
+
 /** A word with each place where it has one member of a pair changed to the other. */
 function* swapsOf(word, pairs) {
   for (const [from, to] of pairs) {
@@ -115,8 +125,8 @@ export function createSlipFinder(lookalikes) {
     return [...new Set([...misread, ...nearWords(word, known)])].map((form) => {
       const undoubled = form.length >= SHORTEST && squeezed(word) === squeezed(form);
       const likely = undoubled || misread.includes(form) || isLikelyMisspelt(word, form);
-      const byCamera = misread.includes(form) || word.length < form.length;
-      const sure = undoubled || (likely && word.length >= SURE_FROM[byCamera ? 'camera' : 'hand']);
+      const byCamera = misread.includes(form) && word.length >= SURE_FROM.misread;
+      const sure = undoubled || byCamera || (likely && isSurelyMisspelt(word, form));
       return { form, likely, sure };
     });
   };

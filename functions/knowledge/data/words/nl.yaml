@@ -59,7 +59,7 @@ words:
   mock: plantaardig
   deep-fried: gefrituurd
   pan-fried: gebakken aangebraden dichtgeschroeid
-  stir-fried: roergebakken gewokt
+  stir-fried: roergebakken gewokt toemis tumis
   grilled: >-
     gegrild geschroeid houtskool van-de-grill van-de-barbecue barbecue uit-de-tandoor in-de-tandoor
     houtskoolgrill lavagrill grill
@@ -86,7 +86,7 @@ words:
   pickled: ingelegd ingemaakt
   salted: gezouten gepekeld
   dried: gedroogd zongedroogd
-  spicy: pittig pikant heet hete scherp vurig
+  spicy: pittig pikant heet hete scherp vurig pedis
   sweet: zoet
   sour: zuur zure
   fresh: vers
@@ -139,6 +139,7 @@ words:
   drinks: dranken drankjes frisdranken wijnen bieren sappen
   slices: snee sneetje
   shape: rolletje rolletjes torentje driehoekjes nestje pakketje rol krans buideltje
+  bites: sticks
   filler: >-
     aan aanbevelen aanbevolen aanbieding aandacht aangegeven aangemaakt aangenaam aangeven aangevuld
     aanraden aanrader aantal aard accent achter actie af afgeblust afgedekt afgemaakt afgetopt
@@ -153,7 +154,7 @@ words:
     bianche bieden biedt bij bijbehorend bijna bijpassend bijv bijvoorbeeld bijzonder binnen
     binnenkant bio biologisch bite blaadjes blad bladeren blank blauw blij blijft blijven blik
     blikje blinde blok bodem boer boerderij boeren bol bombay bomvol boordevol bord bos botermals
-    boterzacht boven bovenop box brabants brede breed brengen brengt bruin bucket buik buiten
+    boterzacht botje boven bovenop box brabants brede breed brengen brengt bruin bucket buik buiten
     buitengewoon buitenkant buurt chef circa combi combinatie combineren comfortfood compleet
     contrast creatie creatief daar daarbij daarna daarnaast daarom daarop dag dagelijks dagvers dan
     dankzij dat deal deel delen delhi delicaat delicatesse deluxe denk desgewenst deze dezelfde
@@ -218,26 +219,27 @@ words:
     serveren siciliaanse signature simpel sinds sinterklaas sissend sjanghai slager slechts
     sliertjes slowcooker smaak smaakexplosie smaaksensatie smaakt smaakvol smakelijk smaken smal
     smalle smeuïg smullen snacken snel snippers snuf snufje snuifje sommige soms soort soorten
-    speciaal speciale sprenkel staat stad standaard stapel start staten statiegeld steeds steen
-    steenoven stel stenen stengel stengels sterk stevig stijl straat straatsnack straatvoedsel
-    streek stronk structuur stukjes subliem subtiel sudderen sumatra super tafel tak takje tamil te
-    team teen teentje tegen tenslotte terug terwijl texelse textuur thailand thuis tijd tijdelijk
-    tijdens tikje tikkeltje tilburgse tip toch toe toef toefje toegevoegd toets toevoeging toko top
-    topkwaliteit topper topping toppings toscaanse toscane tot totaal touch traditie traditioneel
-    traditionele traktatie trek trio tropisch tros trots tuin tussen twentse twist type typisch u
-    uiteraard uitgebeend uitgebreid uitgelekt uitsluitend uitstek uitstekend uitverkocht ultiem
-    uniek uren urenlang urk uur uw uzelf vaak vakkundig vakmanschap vallen valt vanaf vandaag vanuit
-    variant variatie vast vastkokend veel vel vele velletje verantwoord verder verfijnd verfrissend
-    vergeet vergelijkbaar verhaal verhit verkocht verkoelende verkruimeld vermeld vermengd
-    verpakking verpakt verras verrassend verrijken verrijkt verrukkelijk versbereid verschillende
-    versgebakken versgedraaid versgeperst versie versierd verslavend versnipperd versterken
-    versterkt vervolgens verwarmd verwarmende verwen verwennerij verzadigend via vierge vinden vindt
-    vingers vinnen vlam vleugje vloeibaar vlokken vlot vocht voedzaam voeg voegt vol voldoende
-    volendamse volgens volle volledig voor vooral voordeel voorgesneden voorjaar voorkeur
-    voornamelijk voorraad voortreffelijk voorzien vorm vriend vrijdag vrolijk vulling vuur waar
-    waarbij waardoor waarin waarvan wanneer want waren was wat watertanden week weekend weer weet
-    weide weinig wekelijks weken wel welke welkom wens werd wereld wereldberoemde west wie wij wijze
-    wil wild willen wilt winter winterse woensdag wokpan worden wordt yerseke zaak zacht zachte zak
-    zakje zal zalig zaterdag ze zeer zeeuws zeker zelf zelfde zelfgebakken zelfs zich ziel zij
-    zijdezacht zijn zit zo zoals zodat zoetheid zoetig zomer zomers zon zondag zorg zorgt zorgvuldig
-    zou zoutarm zowel zuid zuidelijk zuiver zulke zullen zwaar zwitserse
+    speciaal speciale speelgoedje speeltje sprenkel staat stad standaard stapel start staten
+    statiegeld steeds steen steenoven stel stenen stengel stengels ster sterk stevig stijl straat
+    straatsnack straatvoedsel streek stronk structuur stukjes subliem subtiel sudderen sumatra super
+    tafel tak takje tamil te team teen teentje tegen tenslotte terug terwijl texelse textuur
+    thailand thuis tijd tijdelijk tijdens tikje tikkeltje tilburgse tip toch toe toef toefje
+    toegevoegd toets toevoeging toko top topkwaliteit topper topping toppings toscaanse toscane tot
+    totaal touch traditie traditioneel traditionele traktatie trek trio tropisch tros trots tuin
+    tussen twentse twist type typisch u uiteraard uitgebeend uitgebreid uitgelekt uitsluitend
+    uitstek uitstekend uitverkocht ultiem uniek uren urenlang urk uur uw uzelf vaak vakkundig
+    vakmanschap vallen valt vanaf vandaag vanuit variant variatie vast vastkokend veel vel vele
+    velletje verantwoord verder verfijnd verfrissend vergeet vergelijkbaar verhaal verhit verkocht
+    verkoelende verkruimeld vermeld vermengd verpakking verpakt verras verrassend verrijken verrijkt
+    verrukkelijk versbereid verschillende versgebakken versgedraaid versgeperst versie versierd
+    verslavend versnipperd versterken versterkt vervolgens verwarmd verwarmende verwen verwennerij
+    verzadigend via vierge vinden vindt vingers vinnen vlam vleugje vloeibaar vlokken vlot vocht
+    voedzaam voeg voegt vol voldoende volendamse volgens volle volledig voor vooral voordeel
+    voorgesneden voorjaar voorkeur voornamelijk voorraad voortreffelijk voorzien vorm vriend vrijdag
+    vrolijk vulling vuur waar waarbij waardoor waarin waarvan wanneer want waren was wat watertanden
+    week weekend weer weet weide weinig wekelijks weken wel welke welkom wens werd wereld
+    wereldberoemde west wie wij wijze wil wild willen wilt winter winterse woensdag wokpan worden
+    wordt yerseke zaak zacht zachte zak zakje zal zalig zaterdag ze zeer zeeuws zeker zelf zelfde
+    zelfgebakken zelfs zich ziel zij zijdezacht zijn zit zo zoals zodat zoetheid zoetig zomer zomers
+    zon zondag zorg zorgt zorgvuldig zou zoutarm zowel zuid zuidelijk zuiver zulke zullen zwaar
+    zwitserse
