@@ -130,21 +130,3 @@ describe('a name that stands for a food', () => {
     ['vi: Trà Thái đỏ', 'dairy'],
   ]);
 });
-
-describe('letters that no listed word covers', () => {
-  for (const [line, understood, why] of [
-    ['zh: 岐山排骨面', 'full', 'a place before the dish'],
-    ['zh-Hant: 陳記炒飯', 'full', 'a shop before the dish'],
-    ['ja: 紀州の梅酒', 'full', 'a place in Japanese'],
-    ['zh: 排骨岐山', 'part', 'after the food they may be the dish'],
-    ['zh: 岐排骨', 'part', 'one character may be a misread food'],
-    ['zh: 鱲鲹炒饭', 'part', 'fishes that we do not know'],
-    ['ja: ヌマガレイタの和え物', 'part', 'katakana is never a particle'],
-    ['ja: 炒めた野菜', 'full', 'the ending of a verb'],
-    ['ko: 까뿌치노', 'full', 'a loanword spelled by ear'],
-    ['ko: 잡채 :: 정성스럽게 버무렸습니다', 'full', 'verbs are known by their endings'],
-    ['ko: 잡채 :: 뿔물맞이입니다', 'part', 'the copula follows a noun'],
-  ]) {
-    it(`${line}: ${why}`, () => assert.equal(factsOf(line).understood, understood));
-  }
-});

@@ -3,7 +3,7 @@ import { isFood } from '../catalog/catalog.js';
 import { memoize } from '../memoize.js';
 
 /** Kana voicing marks and Thai tone marks, which are a few pixels each. */
-const FAINT_MARKS = /\u3099|\u309a|[\u0e47-\u0e4c]/g;
+const FAINT_MARKS = /\u3099|\u309a|[\u0e47-\u0e4b]/g;
 
 /** One slip in a name this long leaves its first two letters or its last two as they were. */
 const SHORTEST_SLIPPED = 4;
@@ -11,8 +11,11 @@ const END = 2;
 
 const put = (shelves, label, key) => shelves.get(label)?.push(key) ?? shelves.set(label, [key]);
 
-/** Finds the names that misread Chinese, Japanese, Korean or Thai letters come close to. */
-export function createNearTerms(lookalikes) {
+/**
+ * Finds the names that misread Chinese, Japanese, Korean or Thai letters come close to. What the
+ * pattern `ignored` matches makes no difference to a name.
+ */
+export function createNearTerms(lookalikes, ignored) {
   const firstOfGroup = new Map(
     lookalikes.split(/\s+/).flatMap((group) => [...group].map((letter) => [letter, group[0]])),
   );
@@ -26,7 +29,7 @@ export function createNearTerms(lookalikes) {
   function blur(letters) {
     let blurred = '';
     for (const letter of letters) blurred += blurLetter(letter);
-    return blurred;
+    return ignored ? blurred.replace(ignored, '') : blurred;
   }
 
   const shelvesOf = memoize(({ terms }) => {

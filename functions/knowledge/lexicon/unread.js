@@ -50,12 +50,17 @@ export function createUnreadSettler({ ofProperNames, verbEndings }) {
   const verb = new RegExp(`(?:${verbEndings.replace(/\s+/g, '|')})$`);
   const nameLetters = new Set(ofProperNames);
 
-  /** The 岐山 of 岐山臊子面. After the first food, such letters may be part of its name. */
+  /**
+   * The 岐山 of 岐山臊子面. After the first food such letters may be part of its name, and so they
+   * may before a lone character: 伊達巻 is an omelette, and no kind of 巻, a sushi roll.
+   */
   function isProperName({ unknown, text }, i, terms) {
     if (!unknown || ![...toSimplified(text)].every((letter) => nameLetters.has(letter)))
       return false;
     const length = text.length + [terms[i - 1], terms[i + 1]].filter(mayBeInName).length;
-    return length >= SHORTEST_NAME && terms.findIndex(({ meaning }) => isFood(meaning)) > i;
+    const foods = terms.filter(({ meaning }) => isFood(meaning));
+    const named = foods.map((food) => food.text).join('');
+    return Math.min(length, named.length) >= SHORTEST_NAME && terms.indexOf(foods[0]) > i;
   }
 
   /** The radish 무 is in 버무려서, "tossed", only by chance. */

@@ -1,13 +1,14 @@
 import { isFood } from '../catalog/catalog.js';
 import { cheapestPath } from './cheapest-path.js';
 import { createNearTerms } from './near-terms.js';
+import { withOverlaps } from './overlaps.js';
 import { chooseReading } from './readings.js';
 import { createTerm } from './term.js';
 import { BRIEF, createUnreadSettler } from './unread.js';
 
 const COST = { term: 1, brief: 0.25, acrossSpace: 0.2, misread: 0.7, unknown: 1.8 };
 
-const LONGEST_ALIKE = 10;
+const LONGEST_ALIKE = { han: 10, hangul: 10, thai: 16 };
 /** With more unknown letters than this, a run is not a misread name. */
 const MOST_REPAIRED = 12;
 
@@ -18,8 +19,9 @@ const LEADING = /[เ-ไ]/;
 /** A word spelled out at such length that one wrong letter cannot make another word of it. */
 const LONG_WORD = /^(?:[ぁ-ヿ]{6,}|[\u0e01-\u0e4e]{9,})$/;
 
-/** A Korean word so long that another which sounds like it is the same word. */
-const LOANWORD = /^[가-힣]{3,}$/;
+/** A word so long that another which sounds like it is the same word. */
+const LOANWORD =
+  /^(?:[가-힣]{3,}|(?:[ぁ-ぢつ-ゖ][ーっ]?){4,}|(?:[ก-ะาเ-ไ](?!\u0e4c)\p{M}*(?:.\u0e4c)?){5,})$/u;
 
 const unreadIn = (steps) => steps.filter(({ term }) => term.unknown).map(({ from }) => from);
 
@@ -81,9 +83,9 @@ const asMisread = ({ term, cost, ...stretch }) => ({
 /** Finds the terms in a run of Chinese, Japanese, Korean or Thai, where any letter may start one. */
 export function createUnspacedReader(indexOf, lookalikes, letterRules) {
   const near = createNearTerms(lookalikes);
-  const byEar = createNearTerms(letterRules.soundalikes);
+  const byEar = createNearTerms(letterRules.soundalikes, new RegExp(letterRules.unheard, 'g'));
   const settle = createUnreadSettler(letterRules);
-  const termsOf = (steps) => settle(steps.map(({ term }) => term));
+  const termsOf = (steps, listed) => settle(withOverlaps(steps, listed));
 
   function listedSteps(run, { terms, longest }, context) {
     const entriesOf = (letters) => terms.get(letters);
@@ -100,15 +102,15 @@ export function createUnspacedReader(indexOf, lookalikes, letterRules) {
   function alikeSteps(run, unread, index, context) {
     const entriesOf = (letters) => {
       if (letters.length === 1 || BRIEF.test(letters)) return undefined;
-      const { alike } = LOANWORD.test(letters) ? byEar : near;
-      return alike(letters, index).flatMap((key) => index.terms.get(key));
+      const seen = near.alike(letters, index);
+      const keys = seen.length === 0 && LOANWORD.test(letters) ? byEar.alike(letters, index) : seen;
+      return keys.flatMap((key) => index.terms.get(key));
     };
-    const starts = unread.flatMap((at) =>
-      Array.from({ length: LONGEST_ALIKE }, (_, back) => at - back),
-    );
+    const longest = LONGEST_ALIKE[run.script];
+    const starts = unread.flatMap((at) => Array.from({ length: longest }, (_, back) => at - back));
     return [...new Set(starts)]
       .filter((from) => from >= 0)
-      .flatMap((from) => stepsFrom(run, from, { entriesOf, longest: LONGEST_ALIKE }, context));
+      .flatMap((from) => stepsFrom(run, from, { entriesOf, longest }, context));
   }
 
   /**
@@ -135,7 +137,7 @@ export function createUnspacedReader(indexOf, lookalikes, letterRules) {
       .filter(covers(unreadIn(steps)))
       .flatMap(toStep)
       .map(({ term }) => term);
-    return [...termsOf(steps), ...guessOf(guesses)];
+    return [...termsOf(steps, listed), ...guessOf(guesses)];
   }
 
   return function readUnspaced(token, context) {
@@ -144,6 +146,6 @@ export function createUnspacedReader(indexOf, lookalikes, letterRules) {
     const steps = cheapestPath(listed.length, (from) => listed[from]);
     const unread = unreadIn(steps);
     const repairable = unread.length > 0 && unread.length <= MOST_REPAIRED;
-    return repairable ? repaired(run, listed, unread, context) : termsOf(steps);
+    return repairable ? repaired(run, listed, unread, context) : termsOf(steps, listed);
   };
 }

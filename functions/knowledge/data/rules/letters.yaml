@@ -1,7 +1,15 @@
 # What single letters tell in the scripts that have no spaces.
 
-# Korean spells a loanword by ear: 가츠, 카츠 and 까츠 are all "katsu". Spaces separate the groups.
-soundalikes: ᄀᄁᄏ ᄃᄄᄐ ᄇᄈᄑ ᄉᄊ ᄌᄍᄎ ᅢᅦᅤᅨᅰ ᅥᅩᅧᅭ ᅡᅣ ᅵᅱ ᅮᅲᅳ
+# Korean, Japanese and Thai spell a loanword by ear: 가츠, 카츠 and 까츠 are all "katsu". Spaces
+# separate the groups.
+soundalikes: >-
+  あぁ いぃ うぅ えぇ おぉ やゃ ゆゅ よょ
+  กคฆ ตทธ ปพภ สซศษ ชฉ รลฬ นณญ ไใ เแ ิี ึื ุู
+  ᄀᄁᄏ ᄃᄄᄐ ᄇᄈᄑ ᄉᄊ ᄌᄍᄎ ᅢᅦᅤᅨᅰ ᅥᅩᅧᅭ ᅡᅣ ᅵᅱ ᅮᅲᅳ
+
+# A pattern for what the ear does not tell: length in kana, and in Thai a silenced letter, a short
+# "a", a doubled consonant, and "r" or "l" in a cluster.
+unheard: '[ーっ]|.ิ?์|ะ|([ก-ฮ])(?=\1)|(?<=[กตปฟ])ร'
 
 # A Korean word that ends so is a verb or an adjective, and no food. The copula is not here: it
 # follows a noun.
