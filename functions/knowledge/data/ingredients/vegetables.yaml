@@ -836,7 +836,7 @@ avocado:
   per100g: { kcal: 160, protein: 2, carb: 8.5, fat: 14.7, fibre: 6.7, sugar: 0.7, sodium: 7 }
   tags: [fodmap]
   serving: 60
-  names: { en: avo | smashed avocado | hass avocado | aguacate | palta | butter fruit, es: aguacate | palta, fr: avocat, it: avocado, de: avocado, pt: abacate, nl: avocado, sv: avokado, pl: awokado, cs: avokádo, ru: авокадо, uk: авокадо, bg: авокадо, el: αβοκάντο, tr: avokado, ar: أفوكادو | افوكا, he: אבוקדו, hi: एवोकाडो, th: อะโวคาโด | อโวคาโด, vi: quả bơ | trái bơ | bơ sáp | bơ trái | bơ tươi dầm, id: alpukat | avokad | alpokat | pokat, ms: avokado, zh: 牛油果 | 鳄梨 | 酪梨 | 奶油果, ja: アボカド | アボガド, ko: 아보카도 | 아보 }
+  names: { en: avo | smashed avocado | hass avocado | aguacate | palta | butter fruit, es: aguacate | palta, fr: avocat, it: avocado, de: avocado, pt: abacate, nl: avocado, sv: avokado, pl: awokado, cs: avokádo, ru: авокадо, uk: авокадо, bg: авокадо, el: αβοκάντο, tr: avokado, ar: أفوكادو | افوكا, he: אבוקדו, hi: एवोकाडो, th: อะโวคาโด | อโวคาโด, vi: quả bơ | trái bơ | bơ sáp | bơ trái | bơ tươi dầm, id: alpukat | avokad | alpokat | pokat, ms: avokado, zh: 牛油果 | 鳄梨 | 酪梨 | 奶油果 | 牛油果汁, ja: アボカド | アボガド, ko: 아보카도 | 아보 }
 
 olive:
   is: vegetable
