@@ -444,6 +444,7 @@ dishes:
     defining: cookie dough 56
     usual: jam 20
     occasional: poppy seed, walnut
+    names: { he: אוזני המן | אוזן המן }
 
   buckeyes:
     course: dessert

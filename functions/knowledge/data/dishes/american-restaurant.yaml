@@ -716,7 +716,7 @@ dishes:
     method: baked
     defining: wheat flour 35
     usual: matzo 15, chicken fat 20, onion 25, carrot 20, salt 0.7
-    names: { en: stuffed derma | kishke }
+    names: { en: stuffed derma | kishke, he: קישקע | קישקה }
 
   tzimmes:
     course: side

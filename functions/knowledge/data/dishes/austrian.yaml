@@ -187,7 +187,7 @@ dishes:
     method: baked
     defining: wheat flour 28, hazelnut 18, jam 26
     usual: butter 20, sugar 15, egg 9, almond 6
-    names: { de: linzer, cs: linecké }
+    names: { de: linzer, cs: linecké, bg: линцер }
 
   esterházy torte:
     course: dessert
@@ -205,7 +205,7 @@ dishes:
     defining: wheat flour 55
     usual: quark 85, apricot 105, egg 20, butter 24, breadcrumbs 18, sugar 18
     occasional: poppy seed
-    names: { en: szilvás gombóc, de: marillenknödel | zwetschgenknödel | topfenknödel, pl: knedle, cs: ovocné knedlíky | borůvkové knedlíky | jahodové knedlíky | švestkové knedlíky | kynuté knedlíky, uk: книдлі | гомбовці }
+    names: { en: szilvás gombóc, de: marillenknödel | zwetschgenknödel | topfenknödel, pl: knedle, cs: ovocné knedlíky | borůvkové knedlíky | jahodové knedlíky | švestkové knedlíky | kynuté knedlíky, uk: книдлі | гомбовці | кнедлі }
 
   germknödel:
     course: dessert

@@ -781,3 +781,21 @@ dishes:
     usual: egg 35, rice 50, sunflower oil 18, breadcrumbs 10
     occasional: white cheese, yogurt
     names: { bg: оризови кюфтета | кюфтета от ориз | кюфтета от леща | кюфтета от праз | кюфтета от лапад }
+
+  palneni kartofi:
+    course: main
+    method: baked
+    english: stuffed potatoes
+    defining: potato 240
+    usual: kashkaval 35, ham 30, butter 10, cream 20
+    occasional: egg, mushroom
+    names: { bg: пълнени картофи | пълнен картоф }
+
+  ptichi gnezda:
+    course: main
+    method: baked
+    english: meatballs with an egg in the middle
+    defining: meatball mix 160, egg 50
+    usual: kashkaval 20
+    occasional: mushroom
+    names: { bg: птичи гнезда | птиче гнездо | гнезда от кайма }

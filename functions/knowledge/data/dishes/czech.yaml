@@ -664,3 +664,28 @@ dishes:
     defining: pork shoulder 130, cream sauce 140
     usual: carrot 25, pea 20, pickle 25, wheat flour 8, houskový knedlík 140
     names: { cs: bratislavská plec | bratislavská | po bratislavsku }
+
+  smaženka:
+    course: snack
+    method: pan-fried
+    english: bread with fried egg batter
+    defining: bread 50, egg 55
+    usual: mustard 8, onion 15, sunflower oil 10
+    occasional: breadcrumbs, milk
+    names: { cs: smaženka }
+
+  ruské vejce:
+    course: starter
+    english: egg in mayonnaise with ham and potato salad
+    defining: egg 55, mayonnaise 25
+    usual: potato salad 110, ham 30
+    occasional: cheese, caviar
+    names: { cs: ruské vejce }
+
+  humrový salát:
+    course: salad
+    english: mock lobster salad of fish and root vegetables
+    defining: mayonnaise 40, celeriac 50
+    usual: white fish 50, carrot 30
+    occasional: lobster, cream
+    names: { cs: humrový salát }

@@ -102,7 +102,7 @@ dishes:
     defining: semolina 42, sugar 38
     usual: ghee 15, yogurt 22, desiccated coconut 6, almond 4
     occasional: egg, tahini
-    names: { en: namoura | hareeseh, el: σάμαλι, tr: şambali, ar: بسبوسة | نمورة | هريسة حلوة | بسيمة, he: בסבוסה }
+    names: { en: namoura | hareeseh, el: σάμαλι, tr: şambali | şam tatlısı, ar: بسبوسة | نمورة | هريسة حلوة | بسيمة, he: בסבוסה }
   om ali:
     course: dessert
     method: baked
@@ -127,3 +127,18 @@ dishes:
     usual: ghee 18, milk 40, egg 20, onion 25
     occasional: cheese
     names: { ar: جلاش باللحمة | جلاش لحمة | رقاق باللحمة }
+
+  belila:
+    course: dessert
+    english: wheat berries in hot milk
+    defining: wheat 45, milk 170
+    usual: sugar 18
+    occasional: nut, raisin, desiccated coconut
+    names: { ar: بليلة باللبن | بليلة بالحليب | بليلة بالمكسرات }
+
+  kishk almaz:
+    course: main
+    english: chicken in a savoury yogurt custard
+    defining: yogurt 100, wheat flour 25, chicken stock 150
+    usual: chicken 90, fried onion 15, ghee 8
+    names: { ar: كشك ألمظية | كشك بالفراخ | كشك مصري }

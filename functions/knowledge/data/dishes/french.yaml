@@ -715,7 +715,7 @@ dishes:
     method: baked
     defining: choux pastry 34, pastry cream 58
     occasional: almond
-    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux, de: windbeutel, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento, sv: petit-chou }
+    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux, de: windbeutel, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо }
 
   éclair:
     course: dessert
@@ -832,7 +832,7 @@ dishes:
     course: dessert
     defining: brioche 58, rum 20
     usual: syrup 55, whipped cream 32
-    names: { fr: baba au rhum | savarin | baba, it: babà, ru: ромовая баба, es: bizcocho borracho | borrachos | borrachito }
+    names: { fr: baba au rhum | savarin | baba, it: babà, ru: ромовая баба | баба, es: bizcocho borracho | borrachos | borrachito }
 
   mont blanc:
     course: dessert

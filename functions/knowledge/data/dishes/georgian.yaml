@@ -9,13 +9,13 @@ dishes:
     english: Georgian cheese bread
     defining: pide dough 180, sulguni 150
     usual: butter 14, egg 18, yogurt 22
-    names: { en: imeruli | megruli | hachapuri, es: jachapuri, de: chatschapuri, pl: chaczapuri, cs: chačapuri, ru: хачапури | хачапури по-имеретински | хачапури по-мегрельски, uk: хачапурі, he: חצ'פורי, ja: ハチャプリ }
+    names: { en: imeruli | megruli | hachapuri, es: jachapuri, de: chatschapuri, pl: chaczapuri, cs: chačapuri, ru: хачапури | хачапури по-имеретински | хачапури по-мегрельски | пеновани, uk: хачапурі, he: חצ'פורי, ja: ハチャプリ }
   adjarian khachapuri:
     like: khachapuri
     english: cheese bread boat with egg
     defining: egg 60
     usual: butter 22
-    names: { en: adjaruli | acharuli | adjaruli khachapuri, ru: хачапури по-аджарски, uk: хачапурі по-аджарськи }
+    names: { en: adjaruli | acharuli | adjaruli khachapuri, ru: хачапури по-аджарски | лодочка по-аджарски | по-аджарски, uk: хачапурі по-аджарськи }
   achma:
     course: main
     method: baked
@@ -193,3 +193,33 @@ dishes:
     defining: wheat flour 90
     usual: water 50, salt 1.6
     names: { en: shotis puri, ru: шоти | шотис пури, uk: шоті }
+
+  gebzhalia:
+    course: starter
+    english: cheese rolls in mint yogurt
+    defining: sulguni 100, yogurt 70
+    usual: mint 4, ricotta 30
+    names: { ru: гебжалия }
+
+  elarji:
+    course: side
+    english: cornmeal with melted cheese
+    defining: cornmeal 55, sulguni 80, water 130
+    usual: butter 6
+    occasional: cream
+    names: { ru: эларджи }
+
+  pelamushi:
+    course: dessert
+    english: grape pudding
+    defining: grape juice 150, cornmeal 18
+    usual: wheat flour 10, walnut 10
+    names: { ru: пеламуши }
+
+  gozinaki:
+    course: dessert
+    english: walnut and honey brittle
+    defining: walnut 40, honey 25
+    usual: sugar 5
+    occasional: hazelnut
+    names: { ru: гозинаки }

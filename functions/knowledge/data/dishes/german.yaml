@@ -243,7 +243,7 @@ dishes:
     defining: potato 165
     usual: potato starch 26
     occasional: egg, wheat flour, crouton
-    names: { de: kartoffelknödel | kartoffelklöße | kartoffelkloß | kloß | klöße | erdäpfelknödel | reiberknödel | thüringer klöße | seidenknödel | seidenkloß, pl: kluski śląskie }
+    names: { de: kartoffelknödel | kartoffelklöße | kartoffelkloß | kloß | klöße | erdäpfelknödel | reiberknödel | thüringer klöße | seidenknödel | seidenkloß }
 
   bread dumplings:
     course: side
@@ -275,7 +275,7 @@ dishes:
     defining: potato 230
     usual: egg 28, wheat flour 20, onion 24, vegetable oil 30, salt 1
     occasional: sour cream, applesauce
-    names: { en: latkes | latke | draniki | deruny, de: kartoffelpuffer | reibekuchen | reiberdatschi | dotsch | grumbeerpannekuche | reibekartoffelkuchen, pl: placki ziemniaczane | placek ziemniaczany | kiszka ziemniaczana, cs: bramborák | bramboráčky | bramboráček | placka | placky | placička, ru: драники, uk: деруни | кремзлики, he: לביבות תפוחי אדמה, sv: potatisplättar, bg: картофени палачинки }
+    names: { en: latkes | latke | draniki | deruny, de: kartoffelpuffer | reibekuchen | reiberdatschi | dotsch | grumbeerpannekuche | reibekartoffelkuchen, pl: placki ziemniaczane | placek ziemniaczany | kiszka ziemniaczana | plyndze | fuczki | bliny ziemniaczane, cs: bramborák | bramboráčky | bramboráček | placka | placky | placička | vošouch, ru: драники, uk: деруни | кремзлики, he: לביבות תפוחי אדמה | לאטקס | לטקס, sv: potatisplättar, bg: картофени палачинки }
 
   german potato salad:
     course: side
@@ -530,7 +530,7 @@ dishes:
     method: baked
     defining: sponge 58, chocolate sponge 34
     occasional: almond
-    names: { fr: marbré | kouglof, de: marmorkuchen | gugelhupf, pl: babka piaskowa, cs: bábovka, en: zebra cake, id: bolu marmer | marmer cake, nl: tulband }
+    names: { fr: marbré | kouglof, de: marmorkuchen | gugelhupf, pl: babka piaskowa, cs: bábovka, en: zebra cake, id: bolu marmer | marmer cake, nl: tulband, bg: мраморен кекс }
 
   baumkuchen:
     course: dessert

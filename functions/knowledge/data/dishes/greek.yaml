@@ -459,7 +459,7 @@ dishes:
     defining: wheat flour 42, ricotta 55
     usual: olive oil 13, water 16, egg 8, salt 1
     occasional: honey, sesame
-    names: { el: καλιτσούνια | σφακιανή πίτα }
+    names: { el: καλιτσούνια | σφακιανή πίτα | σαρικόπιτα | λυχναράκια }
 
   tirokroketes:
     course: starter
@@ -680,7 +680,7 @@ dishes:
     defining: wheat flour 34, honey 26
     usual: egg 24, vegetable oil 14, walnut 8
     occasional: sesame
-    names: { el: δίπλες | ξεροτήγανα }
+    names: { el: δίπλες | ξεροτήγανα | ωτία }
 
   pasteli:
     course: snack
@@ -704,3 +704,51 @@ dishes:
     defining: white fish 150
     usual: wheat flour 14, olive oil 22, vinegar 18, raisin 8, salt 1
     names: { el: σαβόρο | σαβόρε }
+
+  afelia:
+    course: main
+    method: stewed
+    english: pork in red wine and coriander
+    defining: pork 200, red wine 40, coriander seed 3
+    usual: olive oil 14, bulgur 120
+    occasional: yogurt
+    names: { el: αφέλια }
+
+  flaouna:
+    course: snack
+    method: baked
+    english: cheese and mint pastry
+    defining: sweet yeast dough 70, halloumi 50, egg 25
+    usual: sesame 5, mint 1
+    occasional: raisin
+    names: { el: φλαούνα }
+
+  moustalevria:
+    course: dessert
+    english: grape must pudding
+    defining: grape juice 160, wheat flour 20
+    usual: walnut 8, sesame 3, cinnamon 1
+    occasional: almond
+    names: { el: μουσταλευριά }
+
+  skaltsounia:
+    course: dessert
+    method: baked
+    english: nut-filled pastries
+    defining: shortcrust pastry 50, walnut 18
+    usual: honey 10, raisin 8
+    occasional: sesame, almond
+    names: { el: σκαλτσούνια }
+
+  armenonville:
+    course: dessert
+    english: frozen cream with almonds and meringue
+    defining: whipped cream 70, meringue 15, almond 15
+    usual: chocolate sauce 20
+    names: { el: αρμενοβίλ }
+
+  almond gateau:
+    course: dessert
+    defining: sponge 45, almond 12
+    usual: pastry cream 40, whipped cream 30
+    names: { el: πάστα αμυγδάλου | νουγκατίνα }

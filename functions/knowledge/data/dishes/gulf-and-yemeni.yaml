@@ -156,3 +156,36 @@ dishes:
     defining: basmati rice 160, jareesh 140, flatbread 50, chicken 180
     usual: ghee 10, onion 30
     names: { ar: مثلوثة }
+
+  khabees:
+    course: dessert
+    english: toasted flour pudding
+    defining: wheat flour 45, sugar 30, water 50
+    usual: ghee 18, cardamom 0.5
+    occasional: almond, pistachio
+    names: { ar: خبيص | خبيصة }
+
+  khanfaroosh:
+    course: dessert
+    method: deep-fried
+    english: saffron and cardamom fritters
+    defining: egg 35, rice flour 25, sugar 20
+    usual: wheat flour 15, vegetable oil 12
+    occasional: sesame
+    names: { ar: خنفروش }
+
+  madrouba:
+    course: main
+    method: stewed
+    english: beaten rice with chicken
+    defining: rice 200, chicken 120
+    usual: tomato 50, onion 30, ghee 14
+    occasional: oats, yogurt
+    names: { ar: مضروبة }
+
+  shafout:
+    course: starter
+    english: flatbread soaked in herbed buttermilk
+    defining: flatbread 70, buttermilk 180
+    usual: cilantro 5, green chili 4, cucumber 30
+    names: { ar: شفوت }

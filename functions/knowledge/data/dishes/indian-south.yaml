@@ -23,7 +23,7 @@ dishes:
     english: green gram crêpe
     defining: mung bean 130
     usual: dosa batter 0, rice flour 12, onion 20
-    names: { en: adai | moong dal chilla | chilla, hi: चीला | चिल्ला }
+    names: { en: adai | moong dal chilla | chilla, hi: चीला | चिल्ला | मूंगलेट }
   uttapam:
     like: dosa
     english: thick rice pancake with toppings

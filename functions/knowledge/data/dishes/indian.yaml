@@ -393,7 +393,7 @@ dishes:
     english: eggplant in peanut and sesame gravy
     defining: eggplant 170, peanut 20, sesame 9
     usual: coconut 14, tamarind 7, onion 40, tadka 20, masala spices 4, water 60, salt 1.2
-    names: { en: mirchi ka salan | mirch ka salan, hi: बघारे बैंगन }
+    names: { en: mirch ka salan, hi: बघारे बैंगन }
   gatte ki sabzi:
     course: main
     method: stewed
@@ -636,14 +636,14 @@ dishes:
     defining: sorghum 60
     usual: water 38, salt 0.5
     occasional: ghee, whole wheat flour
-    names: { en: jowar roti | bajra roti, hi: भाकरी | बाजरे की रोटी | बाजरा रोटी | ज्वार रोटी }
+    names: { en: jowar roti | bajra roti, hi: भाकरी | बाजरे की रोटी | बाजरा रोटी | ज्वार रोटी | भाकर }
   paratha:
     course: side
     method: pan-fried
     generic: true
     defining: atta dough 95
     usual: ghee 14
-    names: { en: parantha | lachha paratha | laccha paratha | lachha parantha | lacha paratha | porota | pratha, ar: براتا, hi: पराठा | परांठा | लच्छा पराठा | पराठे | परांठे | प्रांठा | पराँठा, ja: パラタ, he: פאראטה }
+    names: { en: parantha | lachha paratha | laccha paratha | lachha parantha | lacha paratha | porota | pratha, ar: براتا, hi: पराठा | परांठा | लच्छा पराठा | पराठे | परांठे | प्रांठा | पराँठा | कोकी, ja: パラタ, he: פאראטה }
   aloo paratha:
     like: paratha
     english: flatbread stuffed with potato
@@ -665,7 +665,7 @@ dishes:
     pieces: 3
     english: puffed fried bread
     defining: atta dough 75, vegetable oil 17
-    names: { en: poori | pakwan | luchi, hi: पूरी | पूड़ी | पुरी | बेड़मी | लुची }
+    names: { en: poori | pakwan | luchi, hi: पूरी | पूड़ी | पुरी | बेड़मी | लुची | बेड़ई }
   puri bhaji:
     course: main
     method: deep-fried
@@ -685,7 +685,7 @@ dishes:
     defining: urad dal 40
     usual: vegetable oil 5, salt 0.8
     occasional: wheat flour, asafoetida
-    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom }
+    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka }
   raita:
     course: side
     main: cucumber
@@ -974,14 +974,14 @@ dishes:
     english: semolina pudding with ghee
     defining: semolina 34, ghee 18, sugar 32
     usual: water 75, cashew 6, raisin 4
-    names: { en: suji halwa | sheera | rava kesari | kesari | kesari bath, hi: सूजी हलवा | हलवा | शीरा | हलुआ }
+    names: { en: suji halwa | sheera | rava kesari | kesari | kesari bath, hi: सूजी हलवा | हलवा | शीरा | हलुआ | लापसी | नागोरी हलवा }
   jalebi:
     course: dessert
     method: deep-fried
     english: syrup-soaked batter spirals
     defining: wheat flour 32, sugar 45
     usual: ghee 7, vegetable oil 8, yogurt 9, water 18
-    names: { en: jilebi | jilapi | imarti | jangiri | amriti, hi: जलेबी | इमरती, fr: zlabia }
+    names: { en: jilebi | jilapi | imarti | jangiri | amriti, hi: जलेबी | इमरती, fr: zlabia, ar: مشبك }
   kulfi:
     course: dessert
     english: Indian ice cream
@@ -999,7 +999,7 @@ dishes:
     english: sweet thickened milk
     defining: evaporated milk 115
     usual: sugar 18, pistachio 4, almond 4
-    names: { en: rabdi | basundi, hi: रबड़ी | बासुंदी }
+    names: { en: rabdi | basundi, hi: रबड़ी | बासुंदी | मलइयो | दौलत की चाट }
   shrikhand:
     course: dessert
     english: sweet saffron yogurt
@@ -1014,7 +1014,7 @@ dishes:
     defining: khoa 45, sugar 20
     usual: ghee 3, pistachio 3
     occasional: almond
-    names: { en: burfi | peda | kalakand | pedha | mithai | dodha | dhoda | milk cake barfi | katli | indian sweets | pera | barfee | burfee, hi: बर्फी | पेड़ा | कलाकंद | मिल्क केक | खुरचन }
+    names: { en: burfi | peda | kalakand | pedha | mithai | dodha | dhoda | milk cake barfi | katli | indian sweets | pera | barfee | burfee, hi: बर्फी | पेड़ा | कलाकंद | मिल्क केक | खुरचन | मोहनथाल }
   kaju katli:
     course: dessert
     pieces: 3
@@ -1029,7 +1029,7 @@ dishes:
     defining: chickpea flour 32, sugar 28
     usual: ghee 18, cashew 4
     occasional: semolina, almond
-    names: { en: laddu | laddoo | motichoor ladoo | motichoor | motichur | ladu | pinni, hi: लड्डू | मोतीचूर | मोतीचूर लड्डू }
+    names: { en: laddu | laddoo | motichoor ladoo | motichoor | motichur | ladu, hi: लड्डू | मोतीचूर | मोतीचूर लड्डू }
   mysore pak:
     course: dessert
     pieces: 2
@@ -1117,7 +1117,7 @@ dishes:
     defining: samosa pastry 42, khoa 26
     usual: sugar 14, desiccated coconut 5, cashew 5, ghee 9
     occasional: almond
-    names: { en: gujhia | karanji, hi: गुजिया | गुझिया }
+    names: { en: gujhia | karanji, hi: गुजिया | गुझिया | लवंग लता | लौंग लता | चंद्रकला }
   modak:
     course: dessert
     method: steamed
@@ -1255,3 +1255,99 @@ dishes:
     like: kachori
     defining: yogurt 90
     names: { hi: राज कचौरी }
+
+  thekua:
+    course: dessert
+    method: deep-fried
+    english: wheat and jaggery biscuits
+    defining: whole wheat flour 45, palm sugar 22
+    usual: ghee 16, desiccated coconut 5
+    occasional: cashew
+    names: { hi: ठेकुआ }
+
+  dal pakwan:
+    course: main
+    method: deep-fried
+    english: lentils with crisp fried bread
+    defining: chana dal 170, wheat flour 60
+    usual: vegetable oil 22, onion 20, tamarind chutney 15
+    occasional: ghee
+    names: { hi: दाल पकवान }
+
+  pinni:
+    course: dessert
+    english: wheat, ghee and nut sweets
+    defining: whole wheat flour 25, ghee 18, sugar 20
+    usual: almond 8, cashew 4
+    occasional: khoa
+    names: { hi: पिन्नी | पंजीरी | गोंद लड्डू | गोंद के लड्डू | आटा लड्डू | सोहन हलवा }
+
+  anarsa:
+    course: dessert
+    method: deep-fried
+    english: rice and sesame sweets
+    defining: rice flour 40, palm sugar 22
+    usual: sesame 7, ghee 14
+    occasional: poppy seed, khoa
+    names: { hi: अनरसा }
+
+  thalipeeth:
+    course: snack
+    method: pan-fried
+    english: multigrain flatbread
+    defining: sorghum 35, chickpea flour 25
+    usual: whole wheat flour 25, onion 30, vegetable oil 10, sesame 3, butter 6
+    occasional: yogurt, peanut
+    names: { hi: थालीपीठ }
+
+  bharli vangi:
+    course: main
+    method: stewed
+    english: eggplants stuffed with peanut masala
+    defining: eggplant 190, peanut 25
+    usual: desiccated coconut 12, sesame 5, onion 40, vegetable oil 18
+    names: { hi: भरली वांगी | भरलेली वांगी }
+
+  mirchi ka salan:
+    course: side
+    method: stewed
+    english: chillies in peanut and sesame sauce
+    defining: green chili 50, peanut 20, sesame 10
+    usual: desiccated coconut 10, tamarind 8, onion 40, vegetable oil 14
+    occasional: yogurt
+    names: { hi: मिर्ची का सालन | मिर्च का सालन }
+
+  dal dhokli:
+    course: main
+    method: stewed
+    english: wheat dumplings in lentil stew
+    defining: toor dal 180, atta dough 90
+    usual: peanut 10, ghee 8, tomato 30
+    names: { hi: दाल ढोकली }
+
+  handvo:
+    course: snack
+    method: baked
+    english: savoury lentil and rice cake
+    defining: dosa batter 130, bottle gourd 50
+    usual: yogurt 30, sesame 5, vegetable oil 12
+    occasional: peanut, semolina
+    names: { hi: हांडवो }
+
+  muthia:
+    course: snack
+    method: steamed
+    english: steamed wheat and gourd dumplings
+    defining: whole wheat flour 45, bottle gourd 70
+    usual: chickpea flour 20, sesame 4, vegetable oil 10
+    occasional: yogurt
+    names: { hi: मुठिया }
+
+  mughlai paratha:
+    course: snack
+    method: pan-fried
+    english: flatbread stuffed with egg and mince
+    defining: atta dough 100, egg 55
+    usual: ground lamb 40, onion 25, vegetable oil 18
+    occasional: ghee
+    names: { hi: मुगलई पराठा }

@@ -143,7 +143,7 @@ dishes:
     generic: true
     defining: pancake batter 220
     usual: syrup 35, butter 10, sugar syrup 40
-    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen, pt: panqueca | panquequinha, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar | plätt, pl: racuchy | placuszki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες, tr: pankek, ar: بان كيك | بانكيك, he: פנקייק, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
+    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen, pt: panqueca | panquequinha, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar | plätt, pl: racuchy | placuszki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες, tr: pankek, ar: بان كيك | بانكيك | جباب, he: פנקייק, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
 
   crepe:
     course: dessert
@@ -170,7 +170,7 @@ dishes:
     generic: true
     defining: shortcrust pastry 115
     usual: egg 6, butter 8, wheat flour 6, milk 40
-    names: { es: pay, fr: tourte, it: torta salata, de: pastete, pt: empadão | torta salgada, nl: pastei | hartige taart | kiptaart, sv: paj, pl: placek, cs: slaný koláč, ru: пирог, uk: пиріг, bg: пай, el: πιτάκι, tr: turta, ar: فطيرة, he: פאי, hi: पाई, th: พาย, vi: bánh pie, id: pai, ms: pai, zh: 派 | 批, ja: パイ, ko: 파이 }
+    names: { es: pay, fr: tourte, it: torta salata, de: pastete, pt: empadão | torta salgada, nl: pastei | hartige taart | kiptaart, sv: paj, pl: placek, cs: slaný koláč, ru: пирог | бэлиш | балиш | зур бэлиш | фыдджин | фыджин, uk: пиріг, bg: пай, el: πιτάκι | κασιόπιτα | περέκ, tr: turta | nokul, ar: فطيرة, he: פאי, hi: पाई, th: พาย, vi: bánh pie, id: pai, ms: pai, zh: 派 | 批, ja: パイ, ko: 파이 }
 
   casserole:
     course: main
@@ -228,7 +228,7 @@ dishes:
     defining: batter 70
     usual: vegetable 90, vegetable oil 20
     occasional: cheese
-    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos, fr: beignet salé, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα, ar: فطائر مقلية, he: לביבה | לביבות, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
+    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos, fr: beignet salé, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα | πιταρούδια | φαβοκεφτές, ar: فطائر مقلية, he: לביבה | לביבות, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
 
   dumpling:
     course: starter
@@ -692,7 +692,7 @@ dishes:
     english: eggplant or zucchini spread
     usual: eggplant 90, zucchini 40, tomato 25, onion 15, olive oil 14, garlic 2, salt 1
     occasional: tahini, wheat flour
-    names: { en: eggplant caviar | aubergine caviar, es: caviar de berenjena, fr: caviar d'aubergine, it: caviale di melanzane, de: auberginenkaviar, ru: кабачковая икра | икра кабачковая | икра баклажанная | икра из баклажанов | икра из кабачков | овощная икра, uk: кабачкова ікра | баклажанна ікра | ікра з баклажанів | ікра з кабачків, bg: хайвер от патладжан | хайвер от тиквички }
+    names: { en: eggplant caviar | aubergine caviar, es: caviar de berenjena, fr: caviar d'aubergine, it: caviale di melanzane, de: auberginenkaviar, ru: кабачковая икра | икра кабачковая | икра баклажанная | икра из баклажанов | икра из кабачков | овощная икра | икра грибная | свекольная икра, uk: кабачкова ікра | баклажанна ікра | ікра з баклажанів | ікра з кабачків | ікра кабачкова | ікра з синеньких | овочева ікра | грибна ікра, bg: хайвер от патладжан | хайвер от тиквички }
 
   lentil bolognese:
     course: main

@@ -39,7 +39,7 @@ dishes:
     defining: puff pastry 80
     usual: white cheese 42, egg 14, sesame 3
     occasional: potato
-    names: { en: burekas | boureka, ru: бурекас, he: בורקס }
+    names: { en: burekas | boureka, ru: бурекас, he: בורקס | בורקיטס }
   jachnun:
     course: main
     method: baked
@@ -98,7 +98,7 @@ dishes:
     english: Hanukkah jam doughnut
     defining: wheat flour 42
     usual: jam 18, egg 11, milk 18, vegetable oil 13, sugar 10
-    names: { en: sufganiyot | sfenj, he: סופגניה | סופגניות }
+    names: { en: sufganiyot, he: סופגניה | סופגניות }
   israeli breakfast:
     course: main
     english: eggs with salad, cheeses and bread
@@ -155,3 +155,12 @@ dishes:
     english: chocolate-coated meringue on a biscuit
     defining: meringue 25, cookie dough 10, chocolate 10
     names: { he: קרמבו }
+
+  sfenj:
+    course: dessert
+    method: deep-fried
+    english: yeast doughnuts
+    defining: wheat flour 55, water 40
+    usual: vegetable oil 16, sugar 12
+    occasional: honey
+    names: { he: ספינג' | ספנג', ar: سفنج | اسفنج مغربي }

@@ -222,7 +222,7 @@ dishes:
     defining: egg 155
     usual: parmesan 15, olive oil 13, onion 25, zucchini 45, salt 1
     occasional: milk
-    names: { ru: фриттата, ja: フリッタータ, ko: 프리타타, el: σφουγγάτο | φρουτάλια | φουρτάλια, bg: фритата, ar: فريتاتا, he: פריטטה, en: crustless quiche, pt: fritada }
+    names: { ru: фриттата | кюкю, ja: フリッタータ, ko: 프리타타, el: σφουγγάτο | φρουτάλια | φουρτάλια, bg: фритата, ar: فريتاتا, he: פריטטה, en: crustless quiche, pt: fritada }
 
   grissini:
     course: snack
@@ -1168,7 +1168,7 @@ dishes:
     defining: dark chocolate 24, cookie dough 26
     usual: butter 16, sugar 9, egg 7
     occasional: hazelnut, walnut, rum
-    names: { it: salame di cioccolato, pt: salame de chocolate, ru: шоколадная колбаса, bg: сладък салам, el: μωσαϊκό | κορμός, tr: mozaik pasta, he: כדורי שוקולד | כדור שוקולד | נקניק שוקולד, pl: blok czekoladowy | bajaderka }
+    names: { it: salame di cioccolato, pt: salame de chocolate, ru: шоколадная колбаса | колбаска шоколадная | шоколадная колбаска, bg: сладък салам, el: μωσαϊκό | κορμός, tr: mozaik pasta, he: כדורי שוקולד | כדור שוקולד | נקניק שוקולד, pl: blok czekoladowy | bajaderka, uk: шоколадна ковбаска }
 
   sbrisolona:
     course: dessert

@@ -104,7 +104,7 @@ dishes:
     defining: bulgur 75, ground lamb 95
     usual: onion 25, pine nut 7, vegetable oil 16, baharat 1.5, salt 1.5
     occasional: walnut, yogurt
-    names: { en: kibbe | kebbeh | kubba | kubbeh | kibbi | kibbeh bil saniyeh | kibbeh bil sanieh | kebbe bil sanieh, es: kipe, fr: kebbé, pt: quibe | kibe, ru: киббе, tr: içli köfte | oruk, ar: كبة | كبة مقلية | كبيبة | كبب, he: קובה | קובה נבלוסיה | נבלוסיה, el: κούπες }
+    names: { en: kibbe | kebbeh | kubba | kubbeh | kibbi | kibbeh bil saniyeh | kibbeh bil sanieh | kebbe bil sanieh, es: kipe, fr: kebbé, pt: quibe | kibe, ru: киббе, tr: içli köfte | oruk | sini köftesi | harput köfte | topalak, ar: كبة | كبة مقلية | كبيبة | كبب | كبة موصل, he: קובה | קובה נבלוסיה | נבלוסיה, el: κούπες }
   kibbeh nayyeh:
     course: starter
     method: raw
@@ -240,7 +240,7 @@ dishes:
     defining: lentil 150, rice 125
     usual: onion 70, olive oil 22, cumin 1, salt 2.2
     occasional: bulgur, yogurt
-    names: { en: mujadara | moujadara | mejadra | mudardara, ar: مجدرة, he: מג'דרה, pt: mjadra | mijadra | arroz com lentilha, tr: müceddere }
+    names: { en: mujadara | moujadara | mejadra | mudardara, ar: مجدرة | مدردرة | مموش, he: מג'דרה, pt: mjadra | mijadra | arroz com lentilha, tr: müceddere }
   fatteh:
     course: main
     main: chickpea
@@ -418,7 +418,7 @@ dishes:
     defining: egg 120
     usual: parsley 18, onion 30, wheat flour 10, vegetable oil 16, salt 1.4
     occasional: milk
-    names: { en: ejjeh, ar: عجة | مخلمة }
+    names: { en: ejjeh, ar: عجة | مخلمة, he: עג'ה }
   galayet bandora:
     course: main
     method: pan-fried
@@ -517,3 +517,61 @@ dishes:
     english: lamb preserved in its fat
     defining: ground lamb 70, lamb fat 20, salt 1
     names: { en: qawarma | kawarma, ar: قاورما | قورما | قاورمة }
+
+  kibbeh arnabieh:
+    course: main
+    method: stewed
+    english: kibbeh in tahini and citrus sauce
+    defining: kibbeh 150, tahini 45
+    usual: orange juice 70, onion 40, chickpea 30
+    occasional: rice
+    names: { ar: كبة أرنبية | أرنبية }
+
+  moghrabieh:
+    course: main
+    method: stewed
+    english: pearl couscous with chicken and chickpeas
+    defining: couscous 200
+    usual: chicken 140, chickpea 50, onion 60, butter 12, caraway 1
+    occasional: lamb
+    names: { ar: مغربية دجاج | مغربية بالدجاج | مغربية لحمة | مغربية باللحمة }
+
+  kishk soup:
+    course: soup
+    english: soup of dried yogurt and cracked wheat
+    defining: kashk 50, bulgur 40, water 220
+    usual: ground lamb 30, garlic 4, onion 20
+    names: { ar: شوربة كشك | كشكية | رشوف }
+
+  sumaghiyyeh:
+    course: main
+    method: stewed
+    english: beef and chard stew with sumac and tahini
+    defining: beef 110, sumac 6, tahini 25
+    usual: chard 70, chickpea 40, wheat flour 12, olive oil 10, water 120
+    names: { ar: سماقية }
+
+  rummaniyeh:
+    course: main
+    method: stewed
+    english: lentils and eggplant with pomegranate
+    defining: lentil 130, eggplant 100, pomegranate molasses 20
+    usual: tahini 15, wheat flour 8, olive oil 14
+    names: { ar: رمانية }
+
+  makmoura:
+    course: main
+    method: baked
+    english: layered chicken and onion pie
+    defining: whole wheat flour 90, chicken 140, onion 90
+    usual: olive oil 28
+    occasional: sesame, nigella
+    names: { ar: مكمورة }
+
+  kahi:
+    course: dessert
+    method: baked
+    english: syrup pastry with clotted cream
+    defining: puff pastry 70, syrup 25
+    usual: clotted cream 40
+    names: { ar: كاهي }

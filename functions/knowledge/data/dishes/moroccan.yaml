@@ -156,3 +156,28 @@ dishes:
     usual: sugar 20
     occasional: pine nut
     names: { es: té moruno, fr: thé à la menthe, ar: أتاي | شاي مغربي }
+
+  sellou:
+    course: dessert
+    english: toasted flour with almonds and sesame
+    defining: wheat flour 25, almond 15, sesame 15
+    usual: honey 12, butter 12
+    occasional: peanut
+    names: { ar: سلو | سفوف مغربي }
+
+  seffa:
+    course: main
+    method: steamed
+    english: sweet vermicelli with almonds
+    defining: wheat vermicelli 220
+    usual: butter 18, almond 15, raisin 20, powdered sugar 10
+    occasional: chicken, peanut
+    names: { ar: سفة }
+
+  harcha:
+    course: snack
+    english: semolina griddle bread
+    defining: semolina 60
+    usual: butter 18, milk 35
+    occasional: honey
+    names: { ar: حرشة }

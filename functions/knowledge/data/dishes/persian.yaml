@@ -188,3 +188,21 @@ dishes:
     defining: whole wheat flour 65
     usual: water 38, salt 1, sesame 2
     names: { en: barbari | barbari bread | taftoon | taftan }
+
+  lavangi:
+    course: main
+    method: baked
+    english: chicken stuffed with walnuts
+    defining: chicken 220, walnut 45
+    usual: onion 50, plum 20, butter 8
+    occasional: raisin
+    names: { ru: лявянги | левенги | лаванги }
+
+  shekerbura:
+    course: dessert
+    method: baked
+    english: nut-filled pastry
+    defining: sweet pastry 45, almond 20
+    usual: sugar 15, hazelnut 8
+    occasional: walnut
+    names: { ru: шекербура }

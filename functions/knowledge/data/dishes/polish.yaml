@@ -59,7 +59,7 @@ dishes:
     english: potato dumplings
     defining: potato 155, wheat flour 46
     usual: egg 14, butter 9
-    names: { pl: kluski | szare kluchy | kluchy | kopytkami | kopytka, uk: палюшки }
+    names: { pl: kluski | szare kluchy | kluchy | kopytkami | kopytka | szare kluski, uk: палюшки }
 
   pyzy:
     course: main
@@ -454,3 +454,53 @@ dishes:
     usual: creamy garlic sauce 35, tomato 30, cucumber 30, fried onion 10, chicken 70
     occasional: cheese, corn
     names: { pl: knysza }
+
+  wodzionka:
+    course: soup
+    english: bread and garlic soup
+    defining: bread 50, water 260, garlic 5
+    usual: lard 10, salt 1
+    occasional: butter, bacon
+    names: { pl: wodzionka }
+
+  hekele:
+    course: starter
+    english: chopped herring and egg
+    defining: herring 70, egg 40
+    usual: onion 20, pickle 25, bread 40
+    occasional: sour cream, mustard
+    names: { pl: hekele }
+
+  pleśniak:
+    course: dessert
+    method: baked
+    english: shortcrust cake with jam and meringue
+    defining: sweet pastry 60, meringue 20, jam 25
+    usual: cocoa 3
+    occasional: walnut
+    names: { pl: pleśniak | skubaniec }
+
+  moczka:
+    course: dessert
+    english: gingerbread and dried fruit pudding
+    defining: gingerbread 50, dried fruit 40, water 90
+    usual: almond 10, walnut 10
+    occasional: beer, peanut
+    names: { pl: moczka }
+
+  zupa nic:
+    course: dessert
+    english: sweet milk soup with meringue
+    defining: milk 220, egg 40, sugar 20
+    usual: vanilla 1
+    occasional: ladyfinger
+    names: { pl: zupa nic }
+
+  kluski śląskie:
+    course: side
+    method: boiled
+    english: Silesian potato dumplings
+    defining: potato 150, potato starch 35
+    usual: egg 12, salt 1
+    occasional: butter
+    names: { pl: kluski śląskie | śląskie kluski | gumiklyjzy }

@@ -84,7 +84,7 @@ dishes:
     english: cheese-filled flat pie
     defining: wheat flour 62
     usual: white cheese 55, water 30, egg 14, vegetable oil 14
-    names: { en: placinta, ru: плацинда }
+    names: { en: placinta, ru: плацинда, uk: плачинда }
 
   papanași:
     course: dessert

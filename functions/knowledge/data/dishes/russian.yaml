@@ -7,7 +7,7 @@ dishes:
     defining: potato 70, mayonnaise 38
     usual: egg 36, bologna 42, carrot 24, pea 24, pickle 24
     occasional: chicken
-    names: { en: russian salad | salată de boeuf | salad olivieh | olivieh | olovieh, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa, cs: vlašský salát, ru: оливье | столичный салат | салат столичный | столичный, uk: олів'є, bg: руска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद }
+    names: { en: russian salad | salată de boeuf | salad olivieh | olivieh | olovieh, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa | szałot, cs: vlašský salát, ru: оливье | столичный салат | салат столичный | столичный | салат зимний | зимний салат | салат мясной | мясной салат | салат московский, uk: олів'є | салат м'ясний | м'ясний салат | салат зимовий, bg: руска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद }
 
   herring under a fur coat:
     course: salad
@@ -106,7 +106,7 @@ dishes:
     english: Russian meat dumplings
     defining: pierogi dough 130
     usual: ground meat 115, onion 22, butter 10, sour cream 36
-    names: { pl: pielmieni, ru: пельмени, uk: пельмені, bg: пелмени, zh: 俄式饺子, ja: ペリメニ, ko: 펠메니 }
+    names: { pl: pielmieni, ru: пельмени | курзе, uk: пельмені, bg: пелмени, zh: 俄式饺子, ja: ペリメニ, ko: 펠메니 }
 
   beef stroganoff:
     course: main
@@ -218,7 +218,7 @@ dishes:
     defining: sweet yeast dough 95
     usual: cabbage 45, egg 14, onion 13, vegetable oil 6
     occasional: ground meat
-    names: { en: piroshki, sv: pirog, ru: пирожок | пирожки, uk: пиріжок | пиріжки | книш | книші, bg: пирожка, el: πιροσκί, ja: ピロシキ, pl: pasztecik | paszteciki | kapuśniaczki, fr: pirojki }
+    names: { en: piroshki, sv: pirog, ru: пирожок | пирожки | посикунчики, uk: пиріжок | пиріжки | книш | книші, bg: пирожка, el: πιροσκί, ja: ピロシキ, pl: pasztecik | paszteciki | kapuśniaczki, fr: pirojki }
 
   kulebyaka:
     course: main
@@ -390,14 +390,14 @@ dishes:
     defining: sponge 72, sour cream 58
     usual: sugar 15
     occasional: walnut
-    names: { ru: сметанник, uk: сметанник }
+    names: { ru: сметанник | панчо, uk: сметанник }
 
   layered meat salad:
     course: salad
     defining: mayonnaise 45
     usual: beef 60, egg 45, cheese 30, onion 20, potato 40
     occasional: walnut
-    names: { ru: мужской каприз | салат купеческий | салат министерский | гнездо глухаря | салат нежность | дамский каприз | салат обжорка | салат ташкент }
+    names: { ru: мужской каприз | салат купеческий | салат министерский | гнездо глухаря | салат нежность | дамский каприз | салат обжорка | салат ташкент | салат подсолнух | белая берёза | русская красавица | салат охотничий | салат царский | салат боярский | грибная поляна | красная шапочка }
 
   pomegranate bracelet salad:
     course: salad
@@ -420,7 +420,7 @@ dishes:
     defining: wheat flour 70
     usual: kefir 45, white cheese 55, potato 65, butter 18
     occasional: ground beef
-    names: { ru: хычин | хычины | чуду | осетинский пирог | кыстыбый | шаньга | шанежки }
+    names: { ru: хычин | хычины | чуду | осетинский пирог | кыстыбый | шаньга | шанежки | уалибах | цахараджин | картофджин | кабускаджин | чепалгаш | хингалш }
 
   guryev porridge:
     course: dessert
@@ -460,7 +460,7 @@ dishes:
     defining: quark 90
     usual: butter 18, egg yolk 10, sugar 20, raisin 10
     occasional: almond
-    names: { ru: пасха | творожная пасха }
+    names: { ru: пасха | творожная пасха, pl: pascha }
 
   syrok:
     course: dessert
@@ -522,3 +522,62 @@ dishes:
     usual: mayonnaise 20, garlic 3, egg 20
     occasional: walnut
     names: { ru: рулетики из ветчины | ветчинные рулетики, uk: рулетики з шинки, pl: roladki z szynki, bg: рулца от шунка }
+
+  perepechi:
+    course: snack
+    method: baked
+    english: open rye tarts with egg filling
+    defining: rye flour 50, egg 45
+    usual: ground meat 60, milk 30, butter 8
+    occasional: mushroom, cabbage
+    names: { ru: перепечи }
+
+  gubadiya:
+    course: dessert
+    method: baked
+    english: layered pie of rice, egg and curd
+    defining: sweet yeast dough 60, rice 40, egg 25
+    usual: quark 25, raisin 15, butter 15
+    names: { ru: губадия }
+
+  jewish cheese salad:
+    course: starter
+    english: grated cheese with garlic and mayonnaise
+    defining: cheese 70, mayonnaise 25, garlic 3
+    usual: egg 35
+    occasional: bread, carrot
+    names: { ru: еврейская закуска | еврейский салат | сырная закуска, uk: єврейська закуска | єврейський салат | сирна закуска }
+
+  mannik:
+    course: dessert
+    method: baked
+    english: semolina cake
+    defining: semolina 30, kefir 35, sugar 22
+    usual: egg 18, butter 10, wheat flour 10
+    occasional: raisin
+    names: { ru: манник, uk: манник }
+
+  zatirukha:
+    course: soup
+    english: soup with rubbed dough
+    defining: wheat flour 35, chicken stock 260
+    usual: egg 18, potato 50, onion 20
+    occasional: butter, sour cream
+    names: { ru: затируха }
+
+  peanut ring biscuit:
+    course: dessert
+    method: baked
+    defining: sweet pastry 65
+    usual: peanut 12, egg 3
+    occasional: walnut
+    names: { ru: кольцо песочное | песочное кольцо | кольцо с орехами, uk: пісочне кільце }
+
+  albanian-style meat:
+    course: main
+    method: pan-fried
+    english: chopped chicken fritters
+    defining: chicken 150, egg 30
+    usual: mayonnaise 20, wheat flour 12, sunflower oil 12
+    occasional: cheese
+    names: { ru: мясо по-албански | по-албански }

@@ -10,7 +10,7 @@ dishes:
     defining: warka pastry 28, egg 55
     usual: canned tuna 30, potato 28, caper 4, parsley 3, vegetable oil 16
     occasional: cheese
-    names: { fr: brick à l'oeuf | brick au thon | brik, ar: بريك, he: בריק }
+    names: { fr: brick à l'oeuf | brick au thon | brik, ar: بريك, he: בריק | בוריקה }
   lablabi:
     course: main
     method: boiled
@@ -71,4 +71,38 @@ dishes:
     defining: semolina 38, date 24
     usual: honey 17, vegetable oil 13
     occasional: butter, sesame
-    names: { en: makrout | makroudh, ar: مقروض }
+    names: { en: makrout | makroudh, ar: مقروض | مقروط }
+
+  chakhchoukha:
+    course: main
+    method: stewed
+    english: torn flatbread in lamb and chickpea stew
+    defining: flatbread 130, lamb 110
+    usual: chickpea 50, tomato sauce 120, butter 8
+    occasional: egg
+    names: { ar: شخشوخة }
+
+  mbakbaka:
+    course: main
+    method: stewed
+    english: pasta cooked in spicy meat stew
+    defining: pasta 220, tomato sauce 130
+    usual: lamb 100, olive oil 12, chili 4
+    occasional: chickpea
+    names: { ar: مبكبكة }
+
+  bazin:
+    course: main
+    english: barley dough with lamb stew
+    defining: barley 220, lamb 110
+    usual: tomato sauce 110, egg 50, potato 60
+    names: { ar: بازين }
+
+  karantika:
+    course: snack
+    method: baked
+    english: chickpea flan
+    defining: chickpea flour 45, water 110
+    usual: egg 20, vegetable oil 12, baguette 60, milk 20
+    occasional: harissa
+    names: { ar: كرانتيكا | كالينتي | قرنطيطة }

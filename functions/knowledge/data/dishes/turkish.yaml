@@ -22,7 +22,7 @@ dishes:
     defining: lavash 90
     usual: chicken 130, tomato 35, onion 22, lettuce 25, garlic yogurt 32, vegetable oil 10, masala spices 3
     occasional: mayonnaise, sesame
-    names: { en: durum kebab, es: dürüm, fr: dürüm, de: dürüm | dürüm döner | yufka döner, nl: dürüm, sv: kebabrulle, tr: dürüm | zurna | zurna dürüm, pl: rollo | rollo kebab, cs: dürüm | durum | kebab tortilla }
+    names: { en: durum kebab, es: dürüm, fr: dürüm, de: dürüm | dürüm döner | yufka döner, nl: dürüm, sv: kebabrulle, tr: dürüm | zurna | zurna dürüm, pl: rollo | rollo kebab | kebab w cieście | kebab w cienkim cieście, cs: dürüm | durum | kebab tortilla }
   iskender kebab:
     course: main
     method: roasted
@@ -82,7 +82,7 @@ dishes:
     english: eggplant and minced lamb kebab
     defining: ground lamb 150, eggplant 190
     usual: tomato 45, lavash 45, vegetable oil 7, salt 2.4
-    names: { tr: patlıcan kebabı | patlıcanlı kebap }
+    names: { tr: patlıcan kebabı | patlıcanlı kebap | islim kebabı | kürdan kebabı }
   testi kebab:
     course: main
     method: stewed
@@ -210,7 +210,7 @@ dishes:
     defining: yufka 60, white cheese 60
     usual: vegetable oil 17, parsley 4
     occasional: egg
-    names: { en: sigara boregi | cheese cigars | rakakat | rkakat | rakayek, de: zigarrenbörek, tr: sigara böreği | kalem böreği, ar: رقاقات جبنة | رقاقات | رقائق جبنة | برك }
+    names: { en: sigara boregi | cheese cigars | rakakat | rkakat | rakayek, de: zigarrenbörek, tr: sigara böreği | kalem böreği, ar: رقاقات جبنة | رقاقات | رقائق جبنة | برك | بوراك }
   pacanga borek:
     like: sigara borek
     main: kashkaval
@@ -224,7 +224,7 @@ dishes:
     english: tiny dumplings with garlic yogurt
     defining: dumpling wrapper 130, ground beef 65, garlic yogurt 130
     usual: egg 14, onion 22, butter 16, tomato paste 7
-    names: { en: manti, tr: mantı | kayseri mantısı | hıngel }
+    names: { en: manti, tr: mantı | kayseri mantısı | hıngel | yüksük çorbası, ar: يغمش | فرموزا }
   simit:
     course: snack
     method: baked
@@ -392,7 +392,7 @@ dishes:
     method: steamed
     defining: bulgur 175
     usual: tomato paste 9, onion 18, bell pepper 14, butter 5, vegetable oil 6, salt 1.4
-    names: { tr: bulgur pilavı, ar: برغل بالبندورة }
+    names: { tr: bulgur pilavı | meyhane pilavı, ar: برغل بالبندورة | برغل بدفين | برغل ببندورة }
   mercimek corbasi:
     course: soup
     method: boiled
@@ -413,7 +413,7 @@ dishes:
     english: yogurt and mint soup
     defining: yogurt 90
     usual: water 180, rice 35, egg yolk 7, wheat flour 7, butter 8, mint 1, salt 2
-    names: { tr: yayla çorbası | yoğurt çorbası | lebeniye | arabaşı | toyga }
+    names: { tr: yayla çorbası | yoğurt çorbası | lebeniye | arabaşı | toyga | ayran aşı | tutmaç, el: τανωμένος σορβάς }
   tarhana soup:
     course: soup
     method: boiled
@@ -505,7 +505,7 @@ dishes:
     defining: chicken 90, walnut 36
     usual: bread 18, chicken stock 45, garlic 3, paprika 1
     occasional: milk
-    names: { tr: çerkez tavuğu }
+    names: { tr: çerkez tavuğu, ar: شركسية }
   lavash:
     course: side
     method: baked
@@ -522,7 +522,7 @@ dishes:
     defining: filo pastry 36, pistachio 14, sugar 30
     usual: walnut 12, butter 18, water 10
     occasional: honey, almond, cashew, egg, peanut
-    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
+    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
   kunefe:
     course: dessert
     method: baked
@@ -576,7 +576,7 @@ dishes:
     defining: sugar 36, cornstarch 8
     usual: water 8, pistachio 4
     occasional: walnut, hazelnut
-    names: { en: lokum, fr: loukoum, ru: рахат-лукум | лукум, bg: локум, el: λουκούμι, tr: lokum, ar: راحة الحلقوم, pl: rachatłukum, uk: рахат-лукум, he: רחת לוקום }
+    names: { en: lokum, fr: loukoum, ru: рахат-лукум | лукум, bg: локум, el: λουκούμι, tr: lokum, ar: راحة الحلقوم | ملبن, pl: rachatłukum, uk: рахат-лукум, he: רחת לוקום }
   tulumba:
     course: dessert
     method: deep-fried
@@ -733,7 +733,7 @@ dishes:
     english: loaded toasted sandwich
     defining: bread 110, kashkaval 40
     usual: sucuk 35, frankfurter 35, mayonnaise 18, ketchup 14, pickle 15, butter 8
-    names: { tr: ayvalık tostu }
+    names: { tr: ayvalık tostu | yengen }
   dugun corbasi:
     course: soup
     method: boiled
@@ -748,7 +748,7 @@ dishes:
     defining: white cheese 25, wheat flour 22, syrup 65
     usual: egg 14, semolina 8
     occasional: tahini, clotted cream
-    names: { tr: kemalpaşa | kemalpaşa tatlısı | peynir tatlısı | höşmerim | hayrabolu tatlısı }
+    names: { tr: kemalpaşa | kemalpaşa tatlısı | peynir tatlısı | höşmerim | hayrabolu tatlısı | hayrabolu }
   keskul:
     course: dessert
     method: boiled
@@ -764,7 +764,7 @@ dishes:
     defining: wheat flour 65, vegetable oil 16
     usual: yogurt 18, water 25
     occasional: egg
-    names: { tr: pişi | lalanga | kaşık dökmesi }
+    names: { tr: pişi | lalanga | kaşık dökmesi, el: πισία | λαλάγγια }
   yaglama:
     course: main
     english: layered flatbread with mince and yogurt
@@ -900,3 +900,91 @@ dishes:
     usual: bechamel 40, kashkaval 20, pea 25, carrot 25
     occasional: egg
     names: { tr: bohça kebabı | bohça }
+
+  batirik:
+    course: starter
+    english: bulgur with tahini and peanuts
+    defining: bulgur 110, tomato 70
+    usual: tahini 15, peanut 15, sesame 5, cucumber 30
+    occasional: walnut
+    names: { tr: batırık }
+
+  fellah koftesi:
+    course: starter
+    method: boiled
+    english: bulgur balls in garlic tomato sauce
+    defining: bulgur 150, tomato sauce 60
+    usual: semolina 20, garlic 4, olive oil 12, egg 10
+    occasional: yogurt
+    names: { tr: fellah köftesi | fellah köfte | sarımsaklı köfte }
+
+  siron:
+    course: main
+    method: baked
+    english: pastry rolls under garlic yogurt
+    defining: yufka 90, garlic yogurt 120
+    usual: butter 15, ground beef 50
+    occasional: walnut
+    names: { tr: siron | ziron | sırın }
+
+  tirit:
+    course: main
+    english: meat and broth over bread
+    defining: flatbread 90, lamb 130
+    usual: yogurt 80, butter 15, beef stock 70, onion 25
+    names: { tr: tirit }
+
+  banduma:
+    course: main
+    english: turkey and walnuts over soaked pastry
+    defining: yufka 90, turkey 120, walnut 20
+    usual: butter 18, chicken stock 80
+    names: { tr: banduma }
+
+  mutancana:
+    course: main
+    method: stewed
+    english: lamb with dried fruit and almonds
+    defining: lamb 180, dried apricot 30
+    usual: almond 15, shallot 40, honey 10, butter 12
+    occasional: wheat flour
+    names: { tr: mutancana | mahmudiye }
+
+  antalya piyaz:
+    course: salad
+    english: bean salad with tahini
+    defining: white bean 150, tahini sauce 50
+    usual: egg 40, onion 25, tomato 30
+    names: { tr: antalya piyazı | antalya usulü piyaz }
+
+  sinop manti:
+    course: main
+    method: boiled
+    english: dumplings with walnuts and yogurt
+    defining: turkish manti 300, walnut 20
+    names: { tr: sinop mantısı | sinop mantı }
+
+  pembe sultan:
+    course: starter
+    english: beetroot in garlic yogurt
+    defining: beet 70, garlic yogurt 80
+    usual: olive oil 5
+    occasional: walnut, mayonnaise
+    names: { tr: pembe sultan }
+
+  zerde:
+    course: dessert
+    english: saffron rice pudding
+    defining: rice 50, sugar 30, water 100, saffron 0.1
+    usual: pine nut 4, raisin 6
+    occasional: pistachio
+    names: { tr: zerde }
+
+  kerebic:
+    course: dessert
+    method: baked
+    english: semolina pastries filled with pistachio
+    defining: semolina 35, pistachio 18
+    usual: butter 14, sugar 18
+    occasional: walnut, egg white
+    names: { tr: kerebiç, ar: كرابيج | كرابيج حلب }

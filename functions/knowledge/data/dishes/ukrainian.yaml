@@ -27,7 +27,7 @@ dishes:
     defining: pierogi dough 155
     usual: potato 125, onion 24, butter 13, sour cream 34
     occasional: quark, bacon
-    names: { en: vareniki, ru: вареники, uk: вареники | вушка | вушками }
+    names: { en: vareniki, ru: вареники, uk: вареники | вушка | вушками, he: ורניקס | ורניקי }
 
   cherry varenyky:
     course: dessert
@@ -119,7 +119,7 @@ dishes:
     english: wheat and poppy seed pudding
     defining: wheat 105, poppy seed 18, honey 22
     usual: walnut 14, raisin 14
-    names: { pl: kutia, ru: кутья, uk: кутя }
+    names: { pl: kutia, ru: кутья, uk: кутя, el: κόλλυβα }
 
   kyiv cake:
     course: dessert

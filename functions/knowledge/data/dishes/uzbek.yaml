@@ -10,7 +10,7 @@ dishes:
     defining: rice 260
     usual: lamb 100, carrot 75, onion 32, vegetable oil 28, cumin 1, garlic 6, salt 3
     occasional: chickpea, raisin, quail egg, sesame oil
-    names: { en: osh | palov, pl: płow, ru: плов | ош, uk: плов, tr: özbek pilavı, zh: 手抓饭 | 抓饭, ja: プロフ }
+    names: { en: osh | palov, pl: płow, ru: плов | ош, uk: плов, tr: özbek pilavı, zh: 手抓饭 | 抓饭, ja: プロフ, he: אושפלאו | אושפלו | פלוב }
   lagman:
     course: main
     method: stewed
@@ -19,7 +19,7 @@ dishes:
     defining: wheat noodles 220
     usual: beef 85, bell pepper 45, tomato 55, onion 35, daikon 25, beef stock 190, vegetable oil 18, celery 10
     occasional: egg, soy sauce
-    names: { en: laghman, ru: лагман, uk: лагман, ja: ラグマン }
+    names: { en: laghman, ru: лагман | гуйру лагман | босо лагман | цомян | мампар | ковурма лагман, uk: лагман, ja: ラグマン }
   uzbek manti:
     course: main
     method: steamed
@@ -29,7 +29,7 @@ dishes:
     defining: dumpling wrapper 110
     usual: lamb 110, onion 75, lamb fat 10, sour cream 28, salt 2
     occasional: pumpkin, butter
-    names: { en: manty, ru: манты | буузы | позы | бууза, uk: манти | ханум }
+    names: { en: manty, ru: манты | буузы | позы | бууза | орама, uk: манти | ханум }
   samsa:
     course: snack
     method: baked
@@ -67,7 +67,7 @@ dishes:
     english: boiled meat on noodle sheets
     defining: egg pasta 190, mutton 140
     usual: onion 60, beef stock 110, horse meat 30
-    names: { ru: бешбармак | нарын }
+    names: { ru: бешбармак | нарын | жижиг-галнаш | галнаш }
   dimlama:
     course: main
     method: stewed
@@ -147,3 +147,20 @@ dishes:
     usual: vegetable oil 12, vinegar 6, garlic 3, coriander seed 1, sugar 3, salt 1.2
     occasional: soy sauce, sesame
     names: { en: morkovcha, ru: морковь по-корейски | морковча, uk: морква по-корейськи }
+
+  ashlyamfu:
+    course: main
+    english: cold spicy noodles with starch jelly
+    defining: wheat noodles 160, cornstarch 20, water 150
+    usual: egg 35, bell pepper 30, vinegar 10, chili 3
+    occasional: soy sauce
+    names: { ru: ашлямфу | ашлянфу | ашлям-фу }
+
+  tukhum barak:
+    course: main
+    method: boiled
+    english: egg-filled dumplings
+    defining: dumpling wrapper 100, egg 90
+    usual: milk 25, butter 12
+    occasional: yogurt
+    names: { ru: тухум барак }

@@ -173,7 +173,7 @@ dijon mustard:
   nearest: true
   per100g: { kcal: 60, protein: 3.7, carb: 5.8, fat: 3.3, fibre: 4, sugar: 0.9, sodium: 1104 }
   usually: [sulphites]
-  names: { en: dijon | grey poupon | maille, es: mostaza de dijon, fr: moutarde de dijon, it: senape di digione, de: dijonsenf, pt: mostarda dijon, nl: dijonmosterd, sv: dijonsenap, pl: musztarda dijon | dijon, cs: dijonská hořčice | dijonský, ru: дижонская горчица, uk: діжонська гірчиця, bg: дижонска горчица, el: μουστάρδα ντιζόν, tr: dijon hardalı, ar: خردل ديجون, he: דיז'ון, hi: डिजॉन मस्टर्ड, th: ดิจองมัสตาร์ด, vi: mù tạt dijon, id: moster dijon, ms: mustard dijon, zh: 第戎, ja: ディジョン, ko: 디종 }
+  names: { en: dijon | grey poupon | maille, es: mostaza de dijon, fr: moutarde de dijon, it: senape di digione, de: dijonsenf, pt: mostarda dijon, nl: dijonmosterd, sv: dijonsenap, pl: musztarda dijon | dijon, cs: dijonská hořčice | dijonský, ru: дижонская горчица, uk: діжонська гірчиця, bg: дижонска горчица | дижон, el: μουστάρδα ντιζόν, tr: dijon hardalı, ar: خردل ديجون, he: דיז'ון, hi: डिजॉन मस्टर्ड, th: ดิจองมัสตาร์ด, vi: mù tạt dijon, id: moster dijon, ms: mustard dijon, zh: 第戎, ja: ディジョン, ko: 디종 }
 
 wholegrain mustard:
   is: mustard

@@ -441,7 +441,7 @@ chickpea flour:
   per100g: { kcal: 387, protein: 22.4, carb: 57.8, fat: 6.7, fibre: 10.8, sugar: 10.9, sodium: 64 }
   role: starch
   serving: 35
-  names: { en: gram flour | besan | garbanzo flour | sattu, es: harina de garbanzo, fr: farine de pois chiche, it: farina di ceci, de: kichererbsenmehl, pt: farinha de grão-de-bico, nl: kikkererwtenmeel, sv: kikärtsmjöl, pl: mąka z ciecierzycy, cs: cizrnová mouka, ru: нутовая мука, uk: нутове борошно, bg: нахутено брашно, el: ρεβιθάλευρο, tr: nohut unu, ar: دقيق الحمص, he: קמח חומוס, hi: बेसन | बूंदी | गाठिया | फाफड़ा, th: แป้งถั่วลูกไก่, vi: bột đậu gà, id: tepung kacang arab, ms: tepung kacang kuda, zh: 鹰嘴豆粉, ja: ひよこ豆粉, ko: 병아리콩가루 }
+  names: { en: gram flour | besan | garbanzo flour | sattu, es: harina de garbanzo, fr: farine de pois chiche, it: farina di ceci, de: kichererbsenmehl, pt: farinha de grão-de-bico, nl: kikkererwtenmeel, sv: kikärtsmjöl, pl: mąka z ciecierzycy | ciasto z ciecierzycy, cs: cizrnová mouka | cizrnové těstíčko, ru: нутовая мука, uk: нутове борошно, bg: нахутено брашно, el: ρεβιθάλευρο, tr: nohut unu, ar: دقيق الحمص, he: קמח חומוס, hi: बेसन | बूंदी | गाठिया | फाफड़ा | सत्तू, th: แป้งถั่วลูกไก่, vi: bột đậu gà, id: tepung kacang arab, ms: tepung kacang kuda, zh: 鹰嘴豆粉, ja: ひよこ豆粉, ko: 병아리콩가루 }
 
 buckwheat:
   usda: 170686

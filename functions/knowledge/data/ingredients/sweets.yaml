@@ -156,7 +156,7 @@ milk chocolate:
   per100g: { kcal: 535, protein: 7.7, carb: 59.4, fat: 29.7, fibre: 3.4, sugar: 51.5, sodium: 79 }
   allergens: [dairy]
   tags: [dairy, lactose]
-  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna }
+  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna, he: מקופלת }
 
 white chocolate:
   is: chocolate
@@ -203,7 +203,7 @@ hazelnut wafer chocolate:
   tags: [dairy, lactose, grain, sugar, processed]
   role: sweet
   serving: 30
-  names: { en: ferrero rocher | ferrero | kinder bueno | rocher, it: bacio, ru: ферреро, ar: فيريرو, he: פררו רושה | קינדר בואנו, zh: 费列罗, ko: 페레로 }
+  names: { en: ferrero rocher | ferrero | kinder bueno | rocher, it: bacio, ru: ферреро, ar: فيريرو, he: פררו רושה | קינדר בואנו | פסק זמן, zh: 费列罗, ko: 페레로 }
 
 praline:
   is: tree nut
@@ -366,7 +366,7 @@ peanut brittle:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की, vi: kẹo lạc, zh: 花生糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang }
+  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की, vi: kẹo lạc, zh: 花生糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang, ar: فولية }
 
 chocolate candy:
   is: milk chocolate
@@ -462,7 +462,7 @@ wafer:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 12
-  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea | neula | neulas, fr: gaufrette, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка, uk: вафельна крихта, bg: вафла, el: γκοφρέτα, tr: gofret, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | semprong | kue semprong | kue gapit | opak gambir, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 }
+  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea | neula | neulas, fr: gaufrette, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка, uk: вафельна крихта | вафельний, bg: вафла, el: γκοφρέτα, tr: gofret | kağıt helva | kağıt helvası, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | semprong | kue semprong | kue gapit | opak gambir, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 }
 
 wafer cone:
   is: wheat

@@ -105,7 +105,7 @@ stir-fry sauce:
   defining: soy sauce 35
   usual: oyster sauce 20, sugar 8, shaoxing wine 8, cornstarch 5, sesame oil 3, water 30
   occasional: chicken stock
-  names: { en: wok sauce | chinese brown sauce, de: woksauce, nl: woksaus, pt: molho oriental | molho chinês | tempero chinês, cs: po mongolsku | po čínsku | po kantonsku | po šanghajsku | po hunansku | po asijsku | čínská omáčka, pl: po chińsku | po kantońsku, bg: по китайски, ru: по-китайски, zh: 浇汁 }
+  names: { en: wok sauce | chinese brown sauce, de: woksauce, nl: woksaus, pt: molho oriental | molho chinês | tempero chinês, cs: po mongolsku | po čínsku | po kantonsku | po šanghajsku | po hunansku | po asijsku | čínská omáčka | šanghaj | hunan, pl: po chińsku | po kantońsku, bg: по китайски, ru: по-китайски, zh: 浇汁 }
 home-style wok seasoning:
   role: seasoning
   serving: 20

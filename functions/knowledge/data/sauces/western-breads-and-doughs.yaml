@@ -115,7 +115,7 @@ challah:
   defining: wheat flour 58, egg 12, water 16
   usual: vegetable oil 6, sugar 6, yeast 1, salt 1
   occasional: sesame, honey
-  names: { pl: chałka, ru: хала, he: חלה }
+  names: { pl: chałka, ru: хала, he: חלה, cs: vánočka | mazanec }
 
 bagel:
   role: starch
@@ -297,7 +297,7 @@ puff pastry:
   defining: wheat flour 50
   usual: butter 36, water 11, egg 2, salt 1
   occasional: margarine, soy lecithin
-  names: { en: pastry | flaky pastry | puff | en croute | rough puff | pastry lid | feuilleté | pastry crust | pastry shell | pastry parcel | lattice pastry | plait | pastry twist | lattice | scroll | whirl, es: hojaldre | hojaldrado | hojaldrada, fr: pâte feuilletée | feuilleté | croustade, it: pasta sfoglia | sfoglia | sfogliatina | sfogliatine, de: blätterteig, pt: massa folhada | folhado, nl: bladerdeeg, sv: smördeg, pl: ciasto francuskie, cs: listové těsto | v županu, ru: слоёное тесто | слойка, uk: листкове тісто, bg: бутер тесто, el: σφολιάτα, tr: milföy | milföy hamuru, he: בצק עלים | מאפה, zh: 酥皮 | 起酥, ja: パイ生地 | パイ包み, ko: 페이스트리 | 페스츄리 | 패스츄리, ar: بف باستري | عجينة مورقة, hi: पफ | पेटिस | पैटीज, th: พัฟ, vi: ngàn lớp }
+  names: { en: pastry | flaky pastry | puff | en croute | rough puff | pastry lid | feuilleté | pastry crust | pastry shell | pastry parcel | lattice pastry | plait | pastry twist | lattice | scroll | whirl, es: hojaldre | hojaldrado | hojaldrada, fr: pâte feuilletée | feuilleté | croustade, it: pasta sfoglia | sfoglia | sfogliatina | sfogliatine, de: blätterteig, pt: massa folhada | folhado, nl: bladerdeeg, sv: smördeg, pl: ciasto francuskie, cs: listové těsto | v županu, ru: слоёное тесто | слойка | слоёный | язычок слоёный, uk: листкове тісто | листковий, bg: бутер тесто, el: σφολιάτα, tr: milföy | milföy hamuru, he: בצק עלים | מאפה, zh: 酥皮 | 起酥, ja: パイ生地 | パイ包み, ko: 페이스트리 | 페스츄리 | 패스츄리, ar: بف باستري | عجينة مورقة, hi: पफ | पेटिस | पैटीज, th: พัฟ, vi: ngàn lớp }
 
 filo pastry:
   role: starch
@@ -313,7 +313,7 @@ shortcrust pastry:
   defining: wheat flour 58
   usual: butter 30, water 8, egg 4, salt 0.9
   occasional: lard, margarine
-  names: { en: shortcrust | pie crust | pastry case | pie shell | pie dough | hot water crust | suet pastry | pâte brisée | suet crust, es: masa quebrada, fr: pâte brisée, it: pasta brisée, de: mürbeteig, sv: pajdeg, pl: kruche ciasto, ru: песочное тесто, bg: маслено тесто, cs: křehké těsto, pt: massa podre | massa amanteigada, nl: zanddeeg | korstdeeg }
+  names: { en: shortcrust | pie crust | pastry case | pie shell | pie dough | hot water crust | suet pastry | pâte brisée | suet crust, es: masa quebrada, fr: pâte brisée, it: pasta brisée, de: mürbeteig, sv: pajdeg, pl: kruche ciasto, ru: песочное тесто | песочный, bg: маслено тесто, cs: křehké těsto, pt: massa podre | massa amanteigada, nl: zanddeeg | korstdeeg, uk: пісочний }
 
 sweet pastry:
   role: starch

@@ -418,7 +418,7 @@ pomazánka:
   generic: true
   english: spread
   usual: butter 25, cream cheese 40, mayonnaise 25, onion 8, mustard 2
-  names: { cs: pomazánka, uk: намазка, ru: намазка, nl: smeersel | smeersels, de: aufstrich }
+  names: { cs: pomazánka | budapešťská pomazánka, uk: намазка, ru: намазка, nl: smeersel | smeersels, de: aufstrich }
 
 devil sauce:
   role: sauce
