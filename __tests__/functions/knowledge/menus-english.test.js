@@ -126,4 +126,52 @@ describe('English-language menus', () => {
       });
     }
   });
+
+  describe('a list that drops its nouns', () => {
+    itFinds([
+      ['en: Pear salad :: smoked blue, pecans', 'dairy'],
+      ['en: Roast beef :: Yorkshire, gravy', 'egg'],
+      ['en: Smoked salmon & scrambled', 'egg'],
+      ['en: Lamb bhuna with a peshwari', 'gluten treeNuts'],
+      ['en: Salad :: Yorkshire ham, blue corn', '-egg -dairy'],
+    ]);
+  });
+
+  describe('a name that ends in no food', () => {
+    for (const line of [
+      'Mango fluff',
+      'Chicken Liberty',
+      'Beet and leek dome',
+      'Gold and chips',
+      'Desserts > Carrot',
+      'Stir-fry',
+    ]) {
+      it(`${line} is understood in part`, () =>
+        assert.equal(factsOf(`en: ${line}`).understood, 'part'));
+    }
+    for (const line of ['Venison loin', 'Beef tenderloin tips', 'Trout :: Xyzzy Farms carrots']) {
+      it(`${line} is understood`, () => assert.equal(factsOf(`en: ${line}`).understood, 'full'));
+    }
+    itFinds([
+      ['en: Onion tower', 'gluten'],
+      ['en: Olive rolls', 'gluten'],
+      ['en: Turkey dunkers', 'gluten'],
+      ['en: Chip shop > Large plaice', 'gluten fish'],
+      ['en: Gnocchi skillet', 'gluten'],
+      ['en: Lamb chops (3 ea)', '!egg'],
+    ]);
+  });
+
+  describe('what is a drink', () => {
+    for (const [line, drink] of [
+      ['Gin > Rhubarb & ginger', true],
+      ['Ciders > Pear', true],
+      ['Beers > Oyster stout', true],
+      ['Cocktails > Apple pie', true],
+      ['Soups > Martini', false],
+      ['Brandy and mustard beef', false],
+    ]) {
+      it(`${line}: ${drink}`, () => assert.equal(factsOf(`en: ${line}`).drink, drink));
+    }
+  });
 });

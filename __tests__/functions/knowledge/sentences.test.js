@@ -151,4 +151,31 @@ describe('low warnings', () => {
     ['Xyzzy', '?gluten ?dairy ?sesame'],
     ['Desserts > Xyzzy', '?dairy ?egg ?treeNuts'],
   ]);
+
+  describe('a claim that is only an offer', () => {
+    itFinds([
+      ['en: Margherita pizza :: vegan +2, gluten free +3', 'gluten dairy'],
+      ['en: Margherita pizza :: gluten-free base £2', 'gluten'],
+      ['en: Quiche :: try it vegan!', 'dairy egg'],
+      ['en: Quiche :: we can make this gluten free', 'gluten'],
+      ['en: Greek salad :: vegan without the feta', 'dairy'],
+      ['en: Greek salad :: for vegan, hold the feta', 'dairy'],
+      ['en: Lasagne (meat / vegan)', 'dairy'],
+      ['en: Lasagne :: served with salad (vegan)', 'dairy'],
+      ['en: Pancakes :: with sausage (gluten free)', 'gluten'],
+      ['en: Lasagne :: 100% vegan', '-dairy'],
+      ['en: Lasagne :: suitable for vegans', '-dairy'],
+      ['en: Lentil bake :: free from gluten, dairy and egg', '-gluten -dairy -egg'],
+    ]);
+  });
+
+  describe('a denial that is negated or offered admits its allergen', () => {
+    itFinds([
+      ['en: Grilled lamb :: can be made without peanuts', 'peanuts'],
+      ['en: Grilled lamb :: nut-free on request', 'treeNuts'],
+      ['en: Grilled lamb :: not free from sesame', 'sesame'],
+      ['en: Grilled lamb :: cannot be made dairy free', 'dairy'],
+      [{ lang: 'en', name: 'Grilled lamb', note: 'Nut-free options available' }, '!treeNuts'],
+    ]);
+  });
 });

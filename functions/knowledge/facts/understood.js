@@ -1,7 +1,7 @@
-import { isA, isAnyOf, isFood } from '../catalog/catalog.js';
+import { isFood } from '../catalog/catalog.js';
 import { mentionsIn, ownPhrases, termsIn } from '../line/line.js';
-import { isBread, isDish, isJustSauce, isTopping } from '../catalog/kinship.js';
-import { isNarrowed } from '../plate/subject.js';
+import { isJustSauce } from '../catalog/kinship.js';
+import { hidesDish, isSubstantial } from './hidden-dish.js';
 
 /** A description with this many foods is the dish's list of ingredients. */
 const FULL_LIST = 3;
@@ -9,38 +9,30 @@ const FULL_LIST = 3;
 /** With this many plain words to each unknown one, a phrase is prose. */
 const PROSE = 3;
 
-const MAIN_FILLINGS = ['egg', 'cheese', 'cured meat', 'turkey bacon'];
-const FILLINGS = [
-  ...MAIN_FILLINGS,
-  'tomato',
-  'onion',
-  'cucumber',
-  'lettuce',
-  'watercress',
-  'avocado',
-];
-
-const SAUCE_WORD =
-  /(?:sauce|dressing|vinaigrette|mayo|mayonnaise|aioli|salsa|gravy|chutney|relish)$/;
-
 /** Where a language has such a letter as a code, it has been read as one already. */
 const SIZE_LETTERS = /^(?:s|m|r|l|xl)$/;
 
-const PLURAL = /[^su]s$/;
+const IDLE = ['filler', 'vague', 'shape'];
+
+const METHOD_NAME = /dish$|-fry$|grill$/;
 
 const LONE_LETTERS = /^(?:[a-z]{1,2}|[\u00c0-\u06ff])$/;
 /** A title that is this short, or in other letters than its dishes, is a logo or a speck. */
 const SCRAP = /^\p{sc=Latin}{1,3}$/u;
 const LATIN = /\p{sc=Latin}/u;
 
-/** A lone letter is an item's number or a size, and "Annie's" is whose dish it is. */
-const isGap = ({ unknown, unsure, possessive, text }) =>
-  (unknown || unsure) && !possessive && !LONE_LETTERS.test(text);
+/** A lone letter is an item's number or a size; "Annie's" and "Xyzzy Farms" say whose food it is. */
+const isGap = ({ unknown, unsure, possessive, text }, at, terms) =>
+  (unknown || unsure) &&
+  !possessive &&
+  !LONE_LETTERS.test(text) &&
+  terms[at + 1]?.meaning?.key !== 'producer';
 
 /** In a name or a title, a word that is nearly a harmless one may as well be an unknown dish. */
 const hasGap = (phrases) =>
   termsIn(phrases).some(
-    (term) => isGap(term) || (term.corrected && term.meaning.kind === 'filler'),
+    (term, at, terms) =>
+      isGap(term, at, terms) || (term.corrected && term.meaning.kind === 'filler'),
   );
 
 /** Whether any unknown word stands where an ingredient could: not in prose, or among extras. */
@@ -57,61 +49,22 @@ const isVague = (phrase) => phrase.terms.some(({ meaning }) => meaning?.key === 
 const hidesSauce = (phrase) =>
   isVague(phrase) && phrase.mentions.length === 1 && isJustSauce(phrase.mentions[0].food);
 
-const isSubstantial = ({ food }) =>
-  isDish(food) ||
-  isA(food, 'cheese') ||
-  ['protein', 'starch', 'vegetable', 'fruit', 'drink', 'sweet'].includes(food.role);
-
-const hasCut = (phrases) => phrases.some(({ styles }) => styles.some(({ noun }) => noun));
-
-/** Whether a phrase says what form its foods take: beside another, as a cut, or as a sauce. */
-const isPlated = (phrase) =>
-  Boolean(phrase.governor) || hasCut([phrase]) || SAUCE_WORD.test(phrase.terms.at(-1).text);
-
-/** "Bacon cheddar" and "Honey buffalo" are what goes on something that the line does not name. */
-function namesOnlyToppings({ line, heading, namedFoods, amounts }) {
-  // Labneh with za'atar is a dish, and so are many such pairs outside English.
-  if (line.lang !== 'en' && !namedFoods.some((food) => isA(food, 'cured meat'))) return false;
-  const named = mentionsIn(line.name).filter((mention) => !isNarrowed(mention));
-  return (
-    !heading?.course &&
-    !line.name.some(isPlated) &&
-    (named.length > 1 || amounts.main || amounts.richness > 1) &&
-    namedFoods.every(isTopping)
+/** In "Flake and chips" or "Curry with a peshwari", a harmless word stands where a food would. */
+const pairsWithNothing = ({ name, lang }) =>
+  lang === 'en' &&
+  name.some(
+    ({ terms, link }, i) =>
+      terms.every(({ meaning }) => meaning?.kind === 'cuisine' || IDLE.includes(meaning?.key)) &&
+      (name[i + 1]?.link === 'and'
+        ? name[i + 1].terms.length === 1
+        : ['and', 'with'].includes(link)),
   );
-}
 
-/** "Egg & cress", or a fancy name for cheddar, pickles and mustard, fills something unnamed. */
-function listsOnlyFillings({ line, heading, namedFoods }) {
-  const isFilling = (food) => isTopping(food) || isAnyOf(food, FILLINGS);
-  const isNickname = mentionsIn(line.name).length === 0;
-  const isPair =
-    line.lang === 'en' &&
-    mentionsIn(line.name).filter((one) => !isNarrowed(one)).length > 1 &&
-    !line.name.some(isPlated);
-  const [opening] = namedFoods;
-  if (heading?.course || !opening) return false;
-  return isNickname
-    ? isTopping(opening)
-    : isPair &&
-        namedFoods.every(isFilling) &&
-        namedFoods.some((food) => isAnyOf(food, MAIN_FILLINGS));
-}
-
-/** "Fillet in cream sauce" does not say of what. */
-const isCutOfNothing = ({ line, namedFoods }) =>
-  hasCut(line.name) && namedFoods.every((food) => !isSubstantial({ food }));
-
-/** A dessert called "Tartufo" is no mushroom, and a main called "Vodka sauce" is more than sauce. */
-function isOutOfPlace({ lead, heading }) {
-  if (!lead) return false;
-  if (heading?.course === 'dessert') return isAnyOf(lead, ['meat', 'fish', 'mushroom']);
-  return heading?.course === 'main' && !isSubstantial({ food: lead });
-}
-
-/** "With tuna" does not say what is, where Polish "filet z dorsza" is a fillet of cod. */
-const isOnlyServedWith = ({ subject, line }) =>
-  Boolean(subject?.phrase.governor) && !hasCut(line.name.slice(0, 1));
+/** "Stir-fry" alone does not say of what. */
+const isOnlyAMethod = ({ dish, namedFoods, line }) =>
+  dish?.generic &&
+  namedFoods.length + mentionsIn(line.section).length <= 1 &&
+  METHOD_NAME.test(dish.english ?? dish.key);
 
 /** Under a title that we cannot read, "Chicken" may be a chicken anything. */
 function hasUnreadTitle({ line: { section, texts }, heading }) {
@@ -127,33 +80,6 @@ function mayBeCodes({ bracketed, terms, lang }) {
   const isSize = terms.length === 1 && SIZE_LETTERS.test(terms[0].text);
   return bracketed && !isSize && terms.every(isStray);
 }
-
-/** "Roulé à la fraise" is more than strawberries, and does not say what is rolled. */
-const isShapeOfSomething = ({ line }) =>
-  termsIn(line.name.slice(0, 1)).some(({ meaning }) => meaning?.key === 'shape');
-
-/** "Lamb lovelies" and "Pork jumbos" are coined names for something made of that food. */
-function endsInCoinage({ line }) {
-  const { meaning, text } = line.name[0]?.terms.at(-1) ?? {};
-  return line.lang === 'en' && ['filler', 'size'].includes(meaning?.kind) && PLURAL.test(text);
-}
-
-/** Salami has no diameter, but a pizza or a sub has. */
-const isMeasuredAcross = ({ amounts, namedFoods }) =>
-  Boolean(amounts.inches) && !namedFoods.some(isBread);
-
-/** The signs that a line with no dish is more than the plate of its foods that we make of it. */
-const SIGNS_OF_A_DISH = [
-  hasUnreadTitle,
-  namesOnlyToppings,
-  listsOnlyFillings,
-  isCutOfNothing,
-  isShapeOfSomething,
-  endsInCoinage,
-  isMeasuredAcross,
-  isOutOfPlace,
-  isOnlyServedWith,
-];
 
 /** A note speaks of its section's dishes only if it says "with", "contains" or the like. */
 const proseOf = ({ description, note }) =>
@@ -176,11 +102,12 @@ export function understandingOf(plate, { partial }) {
 
   // "Rubirosa" is only a name, once we know that it is a pizza and what is on it.
   const explained = (dish || titled || !hasGap(line.name)) && described.length >= FULL_LIST - 1;
-  const isBare = dish?.key === 'platter' && named.length <= 1;
-  const unspecified = isBare || ((!dish || dish.generic) && line.name.some(isVague));
+  const isBare = named.length <= 1 && (dish?.key === 'platter' || isOnlyAMethod(plate));
+  const unspecified =
+    isBare || pairsWithNothing(line) || ((!dish || dish.generic) && line.name.some(isVague));
   const wordsRead =
     subject && ((nameRead && !unspecified) || explained) && !ownPhrases(line).some(hidesSauce);
-  const formUnknown = !dish && SIGNS_OF_A_DISH.some((shows) => shows(plate));
+  const formUnknown = !dish && (hasUnreadTitle(plate) || hidesDish(plate));
   const doubtful =
     partial ||
     incomplete ||

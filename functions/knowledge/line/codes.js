@@ -40,7 +40,9 @@ export function extractCodes(printed, lang, schemes) {
     const { bracketed, labelled, raised, bare } = rest.at(-1);
     const marks = spell(bracketed ?? labelled ?? raised ?? bare).split(/[^a-z\d]+/);
     const isCount = marks.length === 1 && /^\d/.test(bracketed ?? '');
-    const isMeasure = /^0|\d ?(?:g|kg|oz|lb|ml|cl|dl|l|cm|pc|ks|pz|st|x)$/i.test(bracketed ?? '');
+    const isMeasure = /^0|\d ?(?:g|kg|oz|lb|ml|cl|dl|l|cm|pc|ea|ct|pk|in|gm|ks|pz|st|x)$/i.test(
+      bracketed ?? '',
+    );
     const isFraction = lang === 'en' && /^1\/\d$/.test(bracketed ?? '');
     if (ABBREVIATION.test(bracketed ?? '')) return ' ';
     if (isMeasure || isFraction || (isCount && !LONE_NUMBER_LANGUAGES.has(lang))) return whole;

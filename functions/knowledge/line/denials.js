@@ -42,18 +42,23 @@ export function createDenials(claims) {
     if (senseOf(term) === 'lactose') return SPENT;
     if (term.unsure || term.rivals.length > 0) return term;
     const claim = claimOf.get(keyOf(term));
-    return createTerm(claim ? { claim } : { omitted: term.meaning });
+    return createTerm({
+      claim,
+      omitted: claim ? undefined : term.meaning,
+      otherwise: term.meaning,
+    });
   }
 
   function denyFollowing(terms, at) {
     // After "free from:" comes a whole list of allergens.
-    const isList =
+    const hasColon =
       senseOf(terms[at]) === 'without' &&
       terms[at + 1]?.punctuation === 'comma' &&
       isAllergen(terms[at + 2]);
-    let next = skipArticles(terms, at + (isList ? 2 : 1));
+    const isList = hasColon || (terms[at].text?.startsWith('free ') && isAllergen(terms[at + 1]));
+    let next = skipArticles(terms, at + (hasColon ? 2 : 1));
     if (!isDeniable(terms[next])) return;
-    terms.fill(SPENT, at, isList ? at + 1 : next);
+    terms.fill(SPENT, at, hasColon ? at + 1 : next);
     for (let more = true; more;) {
       const denied = terms[next];
       terms[next] = deny(denied, isList ? claimFree : claimWithout);

@@ -3,6 +3,7 @@ import { languageOf } from '../languages.js';
 import { extractCodes } from './codes.js';
 import { createDenials } from './denials.js';
 import { createDishWords } from './dish-words.js';
+import { createListWords } from './list-words.js';
 import { toPhrases } from './phrases.js';
 import { createSectionWords } from './section-words.js';
 import { markTitles } from './titles.js';
@@ -44,6 +45,7 @@ function isMostlyIn(lang, terms) {
 export function createLineReader({ catalog, lexicon, rules }) {
   const applyDenials = createDenials(rules.claims);
   const readDishWords = createDishWords(catalog, rules.plates);
+  const readListWords = createListWords(catalog, rules.plates);
   const completeName = createSectionWords(lexicon);
 
   function readIn(lang, printed, tag) {
@@ -76,7 +78,9 @@ export function createLineReader({ catalog, lexicon, rules }) {
     const line = { lang, coded, texts: {} };
     FIELDS.forEach((field, i) => {
       line.texts[field] = texts[i];
-      line[field] = toPhrases(applyDenials(field === 'name' ? name : terms[i]), { field, lang });
+      const read =
+        field === 'section' ? section : readListWords(field === 'name' ? name : terms[i]);
+      line[field] = toPhrases(applyDenials(read), { field, lang });
     });
     markTitles(line.description);
     if (isOnlyAnOffer(line.description)) for (const phrase of line.name) phrase.claims = [];

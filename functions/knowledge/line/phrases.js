@@ -1,4 +1,6 @@
 import { isFood } from '../catalog/catalog.js';
+import { createTerm } from '../lexicon/term.js';
+import { closeSentence } from './offers.js';
 
 const LINK_OF_PUNCTUATION = { question: 'stop', plus: 'and', open: 'comma', close: 'comma' };
 
@@ -20,6 +22,8 @@ function newPhrase(link, previous) {
     link,
     governor: governorOf(link, previous),
     bracketed: false,
+    /** The punctuation mark before it. */
+    after: undefined,
     title: false,
     optional: false,
     choice: false,
@@ -31,6 +35,8 @@ function newPhrase(link, previous) {
     styles: [],
     claims: [],
     omitted: [],
+    /** The denials that are negated or only offered. */
+    conceded: [],
   };
 }
 
@@ -38,11 +44,13 @@ function add(phrase, term) {
   const { meaning } = term;
   const at = phrase.terms.push(term) - 1;
 
-  if (term.omitted) phrase.omitted.push(term.omitted);
+  const isNot = (before) => before.meaning?.key === 'not';
+  if ((term.omitted || term.claim) && phrase.terms.some(isNot)) phrase.conceded.push(term);
+  else if (term.omitted) phrase.omitted.push(term.omitted);
   else if (isFood(meaning)) phrase.mentions.push({ food: meaning, term, at, phrase });
   else if (meaning?.kind === 'style') phrase.styles.push(meaning);
   else if (term.claim || meaning?.kind === 'claim') {
-    const negated = phrase.terms.slice(-4).some((before) => before.meaning?.key === 'not');
+    const negated = phrase.terms.slice(-4).some(isNot);
     const key = term.claim ?? meaning.mark ?? meaning.key;
     if (!negated) phrase.claims.push({ key, stated: !meaning?.mark, at });
   }
@@ -55,29 +63,13 @@ function linkOf({ punctuation, meaning }, previous) {
   return meaning.key === 'add' && previous.terms.length > 0 ? 'with' : meaning.key;
 }
 
-/** Applies the words that speak of a whole sentence, or of everything inside brackets. */
-function closeSentence(phrases, { isQuestion } = {}) {
-  const says = (phrase, key) => phrase.terms.some((term) => term.meaning?.key === key);
-  const onRequest = isQuestion || phrases.some((phrase) => says(phrase, 'on request'));
-  const lastTrace = phrases.findLastIndex((phrase) => says(phrase, 'may be contained'));
-  let doubt;
-  phrases.forEach((phrase, i) => {
-    if (phrase.link === 'may contain' || phrase.link === 'add') doubt = phrase.link;
-    else if (['contains', 'served with'].includes(phrase.link)) doubt = undefined;
-    const trace = i <= lastTrace && phrase.mentions.every(({ food }) => food.kind === 'ingredient');
-    phrase.doubt = trace ? 'may contain' : doubt;
-    const choice =
-      phrase.governor === 'choice of' || phrase.link === 'or' || phrases[i + 1]?.link === 'or';
-    // What is only on offer may be in the dish, but takes nothing out of it.
-    phrase.optional = onRequest || Boolean(phrase.doubt);
-    phrase.choice = choice;
-    if (phrase.optional || (choice && phrase.mentions.length === 0)) {
-      phrase.claims = [];
-      phrase.omitted = [];
-    } else if (phrase.link === 'instead of') {
-      phrase.omitted.push(...phrase.mentions.splice(0, 1).map(({ food }) => food));
-    }
-  });
+/** A dish that is "not nut-free", or "can be made without peanuts", may contain them. */
+function warningsOf({ field, lang, conceded }) {
+  const foods = conceded.map(({ otherwise }) => otherwise).filter(isFood);
+  if (foods.length === 0 || ['note', 'section'].includes(field)) return [];
+  const phrase = newPhrase('may contain', { field, lang });
+  for (const meaning of foods) add(phrase, createTerm({ text: meaning.key, meaning, lang }));
+  return [Object.assign(phrase, { doubt: 'may contain', optional: true })];
 }
 
 /**
@@ -102,9 +94,11 @@ export function toPhrases(terms, { field, lang }) {
     if (link === 'stop' || punctuation === 'open') sentences.push([]);
     const phrase = newPhrase(link, previous);
     phrase.bracketed = sentences.length > 1;
+    phrase.after = punctuation;
     phrases.push(phrase);
     sentences.at(-1).push(phrase);
   }
   for (const sentence of sentences) closeSentence(sentence);
+  for (const phrase of phrases) if (phrase.conceded.length > 0) phrases.push(...warningsOf(phrase));
   return phrases.filter((phrase) => phrase.terms.length > 0);
 }

@@ -5,6 +5,8 @@ import { titlesIn } from './titles.js';
 const MOST_PIECES = 60;
 const MOST_PEOPLE = 30;
 const FOOT = 12;
+/** "2 1/4 lb patties" are two. */
+const MOST_BEFORE_A_FRACTION = 1;
 /** A greater number before a name is the dish's number on the menu. */
 const MOST_PIECES_BEFORE_A_NAME = 24;
 /** A sixth or an eighth is a slice of something whole, not a part of one portion. */
@@ -18,6 +20,14 @@ const isSlice = ({ meaning, text }) => meaning?.key === 'slices' || text?.endsWi
 const isSize = (term) => term.meaning?.kind === 'size';
 const isUnit = (meaning) => meaning?.kind === 'unit' || (meaning?.kind === 'size' && meaning.grams);
 const isMeasure = (term) => Boolean(term.number) || isSize(term) || isUnit(term.meaning);
+
+const isFraction = (term) => term?.number < 1;
+
+/** "1 1/4" is read at its fraction. */
+const mixedNumberAt = (terms, at) =>
+  isFraction(terms[at]) && terms[at - 1]?.number <= MOST_BEFORE_A_FRACTION
+    ? terms[at - 1].number + terms[at].number
+    : numberOf(terms[at]);
 
 /** "Samosa (2)", "Oysters, dozen" and "Breadsticks, 1 stick". */
 function isTally({ terms, bracketed, field, link, lang }, count) {
@@ -72,11 +82,11 @@ function readPhrase(phrase, whole, { name, description }) {
     const [before, after] = [terms[at - 1]?.meaning, terms[at + 1]?.meaning];
     const unit = isUnit(after) ? after : undefined;
     // "Half pound" and "double scoop".
-    const number = numberOf(term) ?? (unit && term.meaning?.times);
+    const number = mixedNumberAt(terms, at) ?? (unit && term.meaning?.times);
     const isTaken = at > 0 && isUnit(term.meaning) && (numberOf(terms[at - 1]) || before?.times);
     if (isSlice(term) && aboutTheDish) whole.sliced = true;
     if (term.text === 'footlong' && field === 'name') whole.inches ??= FOOT;
-    if (isTaken) return;
+    if (isTaken || (term.number <= MOST_BEFORE_A_FRACTION && isFraction(terms[at + 1]))) return;
     if (number && unit) readMeasure(number, unit, { near, whole });
     else if (number && before?.key === 'people') readMeasure(number, before, { near, whole });
     else if (term.meaning?.alone && aboutTheDish) readMeasure(1, term.meaning, { near, whole });

@@ -28,6 +28,14 @@ export function claimsBeside({ phrase, at, food }) {
   });
 }
 
+/** "With sausage (gluten-free)" may speak only of the sausage, and after "served with" it does. */
+function claimsOfPhrase({ claims, field, bracketed, governor }) {
+  const follows = field === 'description' && bracketed ? governor : undefined;
+  return claims
+    .filter(({ stated }) => !stated || follows !== 'served with')
+    .map(({ key, stated }) => ({ key, force: stated && follows !== 'with' ? STATED : MARKED }));
+}
+
 /** The claims that speak of the whole dish. `subject` holds the phrases that name the dish. */
 export function claimsOfDish(line, marks, subject) {
   const standsAlone = (phrase) =>
@@ -45,9 +53,7 @@ export function claimsOfDish(line, marks, subject) {
       ...marks.flatMap((mark) => CLAIM_OF_MARK.get(mark) ?? []),
       ...fromSection.map(({ key }) => key),
     ].map((key) => ({ key, force: MARKED })),
-    ...own
-      .flatMap((phrase) => phrase.claims)
-      .map(({ key, stated }) => ({ key, force: stated ? STATED : MARKED })),
+    ...own.flatMap(claimsOfPhrase),
   ].filter(({ key }) => key !== 'mock');
 }
 

@@ -105,7 +105,13 @@ export function createHeadFinder(catalog, recipes, rules) {
       isVessel(named) ||
       goesOnto(family, named);
     if (only && (isFilling || isOnlyAName(family, named, line))) return { head: family };
-    if (isDrink(food)) return { head: named };
+    // Under "Soups", a "Manhattan" is likelier a chowder than a cocktail in the wrong place.
+    const isNamesake =
+      only &&
+      !isDrink(family.food) &&
+      family.food.course !== 'dessert' &&
+      holds(food, catalog.find('alcohol'));
+    if (isDrink(food)) return isNamesake ? { head: family, guessed: true } : { head: named };
     const lent = dishes.filter((dish) => (sure ? !isOnlyACourse(dish) : isCarrier(dish) && !apart));
     // A title that is one recipe lists its variants: "Huevos rotos > Con calamares".
     const isVariant = !family.food.generic && !SERVED_APART.includes(food.course);
@@ -147,7 +153,8 @@ export function createHeadFinder(catalog, recipes, rules) {
     const section = readTitle(line.section);
     const named = dishOfName(line.name) ?? dishOfName(line.otherName);
     const isFilling = !named || !(hasDough(named.food) || SERVED_APART.includes(named.food.course));
-    const form = isFilling && section.dishes.length === 0 && dishOfForm(line);
+    const isUntitled = section.dishes.length === 0 || !(named || section.sure);
+    const form = isFilling && isUntitled && dishOfForm(line);
     if (form && !(named && restates(form.food, named.food)))
       return { head: form, implied: true, guessed: true };
     if (!named || isMealNamedLikeADrink(named, line)) return withoutNamedDish(line, section);

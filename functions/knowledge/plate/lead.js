@@ -1,11 +1,15 @@
 import { isA, isAnyOf } from '../catalog/catalog.js';
-import { areKin, isBread, isDrink, isFlavour, isFlesh } from '../catalog/kinship.js';
+import { areKin, isAmong, isBread, isDrink, isFlavour, isFlesh } from '../catalog/kinship.js';
 import { mentionsIn } from '../line/line.js';
 import { leadOf } from './subject.js';
 
-/** Under "Pasta", "Salmon" is pasta; under "Ice cream", so is "Coffee" an ice cream. */
+/** What stays itself under the title of a drink: a narrower drink, or a bar snack. */
+const UNDRUNK = ['drink', 'protein', 'nut', 'peanut', 'olive', 'bread'];
+
+/** Under "Pasta", "Salmon" is pasta; under "Ice cream", "Coffee" is one; and under "Gin", "Rhubarb" is gin. */
 function isBaseOf(titled, lead, { bases }) {
   if (isA(titled, 'ice cream')) return !lead || !areKin(lead, titled);
+  if (isA(titled, 'alcohol') && isDrink(titled)) return !lead || !isAmong(lead, UNDRUNK);
   const goesOnIt = !lead || (!isDrink(lead) && lead.role !== 'starch');
   return goesOnIt && (isBread(titled) || isAnyOf(titled, bases));
 }

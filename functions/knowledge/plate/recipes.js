@@ -7,7 +7,7 @@ const SELF_EVIDENT_COURSES = new Set(['soup', 'salad', 'dessert', 'drink']);
 
 const MAIN_GRAMS = 100;
 const BROTH_GRAMS = 150;
-const LEAST_SHARE = { bread: 0.25, flour: 0.18 };
+const LEAST_SHARE = { bread: 0.25, flour: 0.18, body: 0.08 };
 
 /** What can be read off the recipes, whatever a line says. */
 export function createRecipes({ partsOf, find }) {
@@ -71,6 +71,14 @@ export function createRecipes({ partsOf, find }) {
     return find(dish.main) ?? partsOf(dish).find(meat)?.food;
   }
 
+  /** The allergen that a family is built of, whatever fills it: the flour of gnocchi. */
+  const bodyOf = memoize((family) =>
+    leavesOf(family).filter(
+      ({ food, share }) =>
+        food?.role === 'starch' && food.allergens.length > 0 && share >= LEAST_SHARE.body,
+    ),
+  );
+
   /** Whether a family's word adds nothing to a dish: "tom yum soup", "BLT sandwich". */
   function restates(family, dish) {
     if (dish.lineage.includes(family)) return true;
@@ -83,6 +91,8 @@ export function createRecipes({ partsOf, find }) {
       if (family.course !== 'dessert') return family.course === dish.course;
       if (dish.course !== 'dessert') return false;
     }
+    const isKept = ({ food }) => food.allergens.every((code) => allergensOf(dish).includes(code));
+    if (!bodyOf(family).every(isKept)) return false;
     const defining = partsOf(family).filter(({ food, standing }) => food && standing === DEFINING);
     if (defining.length > 0) {
       return defining.every(({ food }) =>

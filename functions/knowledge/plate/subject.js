@@ -30,13 +30,16 @@ export function subjectOf(phrases) {
   return open.length > 0 ? open : subject;
 }
 
-/** The last phrase of "shrimp and chicken pasta". */
-const endsInItsBase = ({ link, field, mentions }) =>
-  field === 'name' &&
-  link === 'and' &&
-  mentions.length > 1 &&
-  isHeadLast(mentions) &&
-  isA(mentions.at(-1).food, 'pasta');
+const isBody = ({ food }) => isDish(food) || ['protein', 'starch'].includes(food.role);
+
+/** The last phrase of "shrimp and chicken pasta", or of "honey and ginger salmon". */
+function endsInItsBase({ link, field, mentions }, at, phrases) {
+  if (field !== 'name' || link !== 'and' || mentions.length < 2 || !isHeadLast(mentions))
+    return false;
+  const { food } = mentions.at(-1);
+  const followsFlavours = !phrases.slice(0, at).some((phrase) => phrase.mentions.some(isBody));
+  return isA(food, 'pasta') || (isFlesh(food) && followsFlavours);
+}
 
 /** The mention of the food that some phrases are about, dishes aside. */
 export function leadOf(phrases) {
@@ -49,7 +52,7 @@ export function leadOf(phrases) {
   // "Carrot juice" is no plate of carrots, but "chicken pesto" is one of chicken.
   const isProduct = ['drink', 'sweet'].includes(first?.food.role) || first?.food.kind === 'sauce';
   const isMeal = mentions.some(({ food }) => isFlesh(food) || isA(food, 'pasta'));
-  if (isProduct && !isMeal) return first;
+  if (isProduct && (!isMeal || isA(first.food, 'beer'))) return first;
   const rank = ({ food }) => LEAD_ROLES.indexOf(food.role) + 1 || LEAD_ROLES.length + 1;
   return mentions.toSorted((a, b) => rank(a) - rank(b))[0];
 }

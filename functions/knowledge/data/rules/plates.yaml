@@ -20,6 +20,9 @@ alone:
   egg: { course: side, grams: 110, usual: 'vegetable oil 5, salt 1', western: { occasional: butter } }
   cheese: { course: starter, grams: 100, occasional: wheat flour }
   cured meat: { course: starter }
+  serrano ham: &carved { course: starter, grams: 80 }
+  prosciutto: *carved
+  olive: { course: snack, grams: 80 }
   sausage: { course: main, grams: 150 }
   # Steaks and lobster are finished with butter.
   sirloin: &basted
@@ -91,6 +94,8 @@ takeFlavours:
   doughnut: [dessert, drink]
   pancake: [dessert]
   milkshake: [dessert]
+  cocktail: [dessert]
+  martini: [dessert]
 
 # What a line with no dish and no title is, when its description lists at least so many foods, one
 # from each group that it `needs`, and `opensWith` the foods of those groups. A `stacked` one has
@@ -128,7 +133,8 @@ forms:
   - { words: [roll], dish: sandwich, needs: [[meat, cheese, egg, dish]] }
   - { words: [roll], dish: vegetable sushi roll, needs: [[vegetable, sweet potato, tofu]] }
   - { words: [rolls], dish: spring roll, needs: [[duck, chicken, pork]] }
-  - { words: *roll, dish: swiss roll, needs: [[fruit, sweet, tree nut]] }
+  - { words: *roll, dish: swiss roll, needs: [[fruit, sweet, tree nut, coconut, cream]] }
+  - { words: *roll, titles: [], dish: filled roll, needs: [[cheese, egg, olive, herb, onion, garlic, seed]] }
   - { words: [slice], dish: pizza slice, leastNamed: 2, needs: [[meat, vegetable]] }
   - { words: [slice, finger], dish: dessert bar, leastNamed: 2, needs: [[fruit, sweet, tree nut]] }
   - words: [swirl, twist, knot, plait, lattice, crown, whirl, scroll]
@@ -136,11 +142,16 @@ forms:
     needs: [[fruit, tree nut, cinnamon, cardamom, cheese]]
   - { titles: [slices], dish: pizza slice, needs: [[meat, vegetable, cheese]] }
   - { titles: [wood fired, stone baked, brick oven], dish: pizza, needs: [[cheese, cured meat, mushroom, tomato]] }
-  - { words: [fingers, planks, dippers, poppers], dish: fritter, needs: [[meat, fish, shellfish]] }
+  - words: [fingers, finger, planks, dippers, poppers, crispers, zingers, dunkers, pops, crunchers]
+    dish: fritter
+    needs: [[meat, fish, shellfish, cheese, vegetable]]
+  - { words: [tower, stack, brick], titles: [], dish: onion rings, needs: [[onion]] }
+  - { words: [triangles, twists, squares, pillows, bundles], titles: [], dish: hand pie, needs: [[cheese, spinach, sausage]] }
+  - { words: [log], titles: [], dish: swiss roll, needs: [[fruit, sweet]] }
   - { words: [ring], dish: doughnut, needs: [[sweet, cinnamon]] }
   - { titles: [scoops], dish: sundae, needs: [[fruit, sweet, tree nut, vanilla]] }
   - { titles: [fryer, from the fryer], dish: fritter }
-  - { titles: [baskets], dish: fritter, needs: [[fish, shellfish, chicken]] }
+  - { titles: [baskets, chip shop, chippy, fish bar], dish: fritter, needs: [[fish, shellfish, chicken]] }
   - { words: [breakfast, brunch], titles: [], dish: breakfast plate, leastNamed: 0 }
   - { words: [boneless], dish: boneless wings, needs: [[sauce, parmesan, honey]] }
   - { words: [stack], titles: [stacks, griddle], dish: pancake, needs: [[fruit, buttermilk, syrup, chocolate]] }
@@ -195,6 +206,20 @@ standsFor:
   - { words: [flatbread], means: topped flatbread, after: [protein, cheese, vegetable, topping] }
   - { words: [wedge], means: wedge salad, after: [blue cheese, lettuce] }
   - { words: [queso], means: chips and queso }
+
+# What an English word means when it ends an item of a list that names no other food.
+shortFor:
+  blue: blue cheese
+  american: american cheese
+  russian: thousand island dressing
+  yorkshire: yorkshire pudding
+  yorkshires: yorkshire pudding
+  peshwari: peshwari naan
+  scrambled: egg
+  whites: egg white
+  seeded: multigrain bread
+  crumb: breadcrumbs
+  soil: streusel
 
 # A letter and a hyphen that open a name.
 initials: [{ lang: pt, letter: x, means: x-burguer }]

@@ -28,6 +28,9 @@ filler:
   filler: # says nothing about what is in the dish
   vague: # says that something is not being said: "of the day", "secret"
   shape: # a form or a vessel, which in a name with no dish stands for one: "Dôme chocolat"
+  cut: # may close an English name without making it another dish: "Venison loin"
+  hedge: # makes the claim beside it only an offer: "also vegan"
+  producer: # follows a proper name: "Xyzzy Farms"
 
 # A `mark` is an abbreviation: weaker than the same claim in words. See claims.yaml.
 claim:

@@ -15,6 +15,7 @@ words:
     drizzled-with tossed-with mixed-with loaded-with smothered-in smothered-with tossed-in coated-in
     covered-in dipped-in wrapped-in featuring made-from made-of crowned-with layered-with piled-with
     packed-with studded-with laced-with dusted-with sprinkled-with slathered-with brushed-with bil
+    a-trace-of
   and: and n
   or: or nor either and-or
   in: in on over atop inside on-a-bed-of in-a on-a
@@ -35,292 +36,309 @@ words:
   add: add add-on add-ons upgrade
   of: of a an the any added ka ki ke
   free: free
-  not: not non never isn-t cannot can-t
+  not: not non never isn-t cannot can-t unsuitable aren-t unable
   on request: >-
     on-request upon-request by-request request available can-be could-be may-be option options
     optional optionally ask substitute substitution sub-for swap make-it possible also-as version
-    alternative except unless if substitutes substitutions substituted requested requests
+    alternative except unless if substitutes substitutions substituted requested requests omit
+    when-ordered for-vegan for-vegans for-a-vegan for-vegetarian for-gf to-make-vegan avail avbl opt
+    sub-in swapped switch-to
   lactose: lactose
   vague: >-
-    of-the-day of-the-week du-jour chef-special house-special secret surprise mystery special dragon
-    volcano firecracker devil fiesta magic paradise supreme explosion bliss delight fantasy dream
-    imperial royal island sunrise sunset rainbow dynamite jubilee lava twister chef-s-choice
-    chefs-choice chef-selection daily-special rotating changes-daily amuse-bouche amuse blast
-    overload aberdeen abundance abundant accompanies accompany accompanying achieve acid acidic
-    acidity acre active adaptogen adaptogenic adaptogens addicting adding additive additives
-    adelaide adjust admire adorn adriatic advance advice advise aegean affair aficionado aficionados
-    africa ageing aging airy alabama albany alberta albuquerque alert alive alley allow allows
-    allure alluring alpha alps alternate alternating although altitude amalfi amarillo amateur
-    amazon amazonian ambassador amish amsterdam anchor anchorage andean angel angeles angle anglesey
-    animal annapolis anniversary annual answer antarctic anthem antibiotic antibiotics antioxidant
+    aberdeen abundance abundant acapulco accompanies accompaniment accompany accompanying
+    accoutrements achieve acid acidic acidity acre active adaptogen adaptogenic adaptogens addicting
+    adding additive additives adelaide adjust admiral admire adorn adriatic advance advice advise
+    aegean affair aficionado aficionados africa ageing aging airy alabama albany alberta albuquerque
+    alert alive alley allow allows allure alluring alpha alps alternate alternating although
+    altitude amalfi amarillo amateur amazon amazonian ambassador amish amritsari amsterdam amuse
+    amuse-bouche anchor anchorage andean andhra angara angel angeles angle anglesey angry animal
+    annapolis anniversary annual answer antarctic anthem antibiotic antibiotics antioxidant
     antioxidants antique antonio anytime anywhere apex appalachia appalachian appealing appear
     appearance appreciate approach approachable april apron arabia arcade arch arctic arena
     argentina argyll arkansas army arrival arrow artful artificial artist artistic artistry ash
     asheville ashore aside aspen assure atlanta atlantis atlas atmosphere atomic attack attitude
     auckland august aunt auntie australia austria authenticity availability avalanche avenue avoid
-    awaits awaken awakening award-winning axe ayrshire azores aztec bachelor backwoods badass badge
-    bahamas bakehouse balcony bald ballpark baltimore band bandit bang bank banner barbados barbara
-    barcelona bargain barge barista bark barnyard baron barrio bartender bash basin basis baste
-    basting bath battle bavaria bayou bayside bcaa beacon beam beaming bear bearing beast beat beats
-    becoming bee beg beginner behind behold belfast belt bench bend berkeley berlin bermuda bet bias
-    bigfoot biggie bill billion biloxi bin bind binge birmingham bistro-style biting blackpool blade
-    blazin blending blessing blind blissful blister blitz blockbuster blow blown bluff boardwalk
-    boast boasting boasts boiling boise bolivia bolt bomber bonanza bond bondi bonfire book boom
-    boost boot booth bootleg border borough botanical bought boulder boulevard bounce bouncy bouquet
-    boutique bow bracing branch brass brasserie brawny brazil breaker breaking breath breathtaking
-    breezy brewer brewing bridge brief brigade brighten brighton brim bringing briny brisbane brisk
-    bristol britain brixham brixton broad broadway broken bronco bronx bronze brook bros brush brute
-    bubbles buck buckhead bucks budget buds builder building bull bulldog bullet bump bumper
-    bungalow bunk burlington burner bush bushel buster butchery buzz byron cabana cafeteria cairo
-    cajun-country calabria calcutta calgary calorie-conscious cambridge camden campania campus
-    canada canberra candle cannon canopy canteen canterbury cantina canvas cape capri capture
-    captures caravan carbohydrate card cardiff cardinal cargo carnival carnivore carousel carriage
-    cart carve carver casablanca cascade cash casing cask catalina catalonia catalyst catcher
-    catskill catskills cauldron cause cave cbd celebrating celebrity celestial centerpiece central
-    century ceremonial ceremony chafing chalet chalkboard chamber championship changing channel
-    chapel chapter charity charleston charming chase chaser chateau chattanooga cheat cheer cheers
-    chelsea chew cheyenne chief chillin chiltern chimney chippy chlorophyll chock chock-full
-    cholesterol choosing chopper chose chubby church cincinnati cinder circus citizen class classy
-    cleanse cleansing cleaver cleveland clever cliff climb clipper clock close closer closing cloth
-    clubhouse cluster coach coat code coil coin collective college colombia colonel colonial colony
-    columbia columbus column comet comfy command common commonwealth compact complexity component
-    comprising concentrate conditions confident confirm connecticut conquer consider consistency
-    consistent consisting consult contact content continue continuous contrasting control
-    convenience cookbook cookhouse cookout cooling coop cooperative copenhagen copious cord cork
-    corkage cornwall corral correct corsica cosmic costa cosy counterpart countless county-fair
-    coupon courage court courtesy courtyard cove covering cowgirl cozumel crack cracking crackle
-    cradle crafting craftsman crank crate crater creamery creatine creating creativity creator
-    credit crescent crete crew crimson crinkle-cut crispier cromer crop cross crossing crossroads
-    crowning cruise cruiser crunchier crush crusher cruz cuba cult cumbria cumbrian
-    cupboard curing curious current curve cushion customise customizable cute cutter cycle cyclone
-    cylinder cyprus daddy dainty dakota dale dance dancing dandy danger dangerous dare daring darn
-    dartmoor darwin dashing daughter dawn daybreak daytime daytona dazzle dazzling dc debut decade
-    decades december decide deck decorate deeper definitive delaware delicatessen delish deliver
-    delivers dell delta den denmark denver depend depends deposit depot depth derbyshire describe
-    deserve deserves design develop devonshire devour dhaba diamond did diego difference difficult
-    dimension dimensional dingley dinnertime dirty disc disco discovery discretionary disk display
-    distillery district diverse diy dockside doctor doing dome dominant dorset dose dots doubt dover
-    downhome downright drama dramatic draw drawn dress drift driftwood drinking drive driven driver
-    drizzling droplets drunk drunken dual dubai dublin dude duel duet duke dundee dune dunk dunking
-    durango durham dusk dust duty dynamic dynasty eager eagle earlier earn earth earthen earthenware
-    earthquake ease eastside eater eatery eclectic eclipse eco economy ecuador edinburgh effect
-    effervescent effortless egypt el elaborate elder electric electrolytes elegance elements elevate
-    elevates eligible elite elixir ember embers embodies emphasis empire employee empress empty
-    enchanting encore encounter encourage ending endings energize energizer energizing engine
-    enhance enhancements enhances enhancing enjoyable enjoying enormous enrich ensemble ensure
-    ensures ensuring enter entertaining enthusiast entice enticing entry envelope envy epicurean era
-    escort essex etc eternal ethereal ethical ethiopia eve evergreen evesham evoke exact example
+    awadhi awaits awaken awakening award-winning axe ayrshire azores aztec azteca bachelor backwoods
+    badass badge bahamas bahar baja bakehouse balcony bald ballpark baltimore band bandit bang
+    bangla banjara bank banner barbados barbara barcelona bargain barge barista bark barnyard baron
+    barrio bartender bash basin basis baste basting bat bath battle bavaria bayou bayside bcaa
+    beacon beam beaming bear bearing beast beat beats becoming bee beg beginner behind behold
+    beiruti beiruty belfast belt bench bend bengal berkeley berlin bermuda bet bias bigfoot biggie
+    bill billion biloxi bin bind binge birmingham bistro-style biting blackpool blade blanket blast
+    blaze blazin blending blessing blind bliss blissful blister blitz blockbuster blow blown bluff
+    boardwalk boast boasting boasts boiling boise bolivia bolt bomber bonanza bond bondi bonfire
+    book boom boost boot booth bootleg border borough boss botanical bought boulder boulevard bounce
+    bouncy bouquet boutique bow bracing branch brass brasserie brawny brazil breaker breaking breath
+    breathtaking breezy brewer bridge brief brigade brighten brighton brim bringing briny brisbane
+    brisk bristol britain brixham brixton broad broadway broken bronco bronx bronze brook brush
+    brute buck buckhead bucks budget buds builder building bull bulldog bullet bump bumper bungalow
+    bunk burlington burner bush bushel buster butchery buzz byron cabana cafeteria cairo
+    cajun-country calabria calcutta calgary cali california calorie-conscious cambridge camden
+    campania campus canada canberra cancun candle cannon canopy canteen canterbury cantina canvas
+    cape capri capture captures caravan carbohydrate card cardiff cardinal cargo carnival carnivore
+    carolina carousel carriage cart carve carver casablanca cascade cash casing cask cat catalina
+    catalonia catalyst catcher catskill catskills cauldron cause cave cbd celebrating celebrity
+    celestial centerpiece central century ceremonial ceremony chafing chalet chalkboard chamber
+    champion championship changes-daily changing channel chapel chapter charity charleston charming
+    chase chaser chateau chattanooga cheat cheer cheers chef-s-choice chef-selection chef-special
+    chefs-choice chelsea chesapeake chew cheyenne chiang-mai chicago chief chillin chiltern chimney
+    chippy chlorophyll chock chock-full cholesterol choosing chopper chose chubby church cincinnati
+    cinder circus citizen class classy cleanse cleansing cleaver cleveland clever cliff climb
+    clipper clock close closer closing cloth clubhouse cluster coach coat coated code coil coin
+    collective college colombia colonel colonial colony columbia columbus column comet comfy command
+    common commonwealth compact complexity component comprising concentrate conditions confetti
+    confident confirm connecticut conquer consider consistency consistent consisting consult contact
+    content continue continuous contrasting control convenience cookbook cookhouse cookout cooling
+    coop cooperative copenhagen copious cord cork corkage cornwall corral correct corsica cosmic
+    costa cosy counterpart countless county-fair coupon courage court courtesy courtyard cove
+    covering cowboy cowgirl cozumel crack cracking crackle cradle crafting craftsman craftsmanship
+    crank crate crater crazy creatine creating creation creativity creator credit crescent crete
+    crew crimson crinkle-cut crispier critters cromer crop cross crossing crossroads crown crowning
+    cruise cruiser crunchier crush crusher cruz cuba cult cumbria cumbrian cupboard curing curious
+    current curve cushion customise customizable cute cutter cycle cyclone cylinder cyprus daddy
+    daily-special dainty dakota dale dance dancing dandy danger dangerous dare daring darn dartmoor
+    darwin dashing daughter dawn daybreak daytime daytona dazzle dazzling dc debut decade decades
+    december decide deck decorate deeper definitive dehati delaware delicatessen delight delish
+    delite deliver delivers dell delta den denmark denver depend depends deposit depot depth
+    derbyshire describe deserve deserves design develop devil devonshire devour dhaba diamond did
+    diego difference difficult dimension dimensional dingley dinnertime dirty disc disco discovery
+    discretionary disk display distillery district diverse diy dockside doctor doing dominant dorset
+    dose dots doubt dover downhome downright dragon drama dramatic draw drawn dream dress drift
+    driftwood drinking drive driven driver drizzling droplets drunk drunken du-jour dual dubai
+    dublin dude duel duet duke dundee dune dunk dunking durango durham dusk dust duty dynamic
+    dynamite dynasty eager eagle earlier earn earth earthen earthenware earthquake ease eastside
+    eater eatery eclectic eclipse eco economy ecuador edinburgh effect effervescent effortless egypt
+    el elaborate elder electric electrolytes elegance elements elevate elevates eligible elite
+    elixir ember embers embodies emperor emphasis empire employee empress empty enchanting encore
+    encounter encourage ending endings energize energizer energizing engine enhance enhancements
+    enhances enhancing enjoyable enjoying enormous enrich enrobed ensemble ensure ensures ensuring
+    enter entertaining enthusiast entice enticing entry envelope envy epicurean era esan escort
+    essex etc eternal ethereal ethical ethiopia eve evergreen everything evesham evoke exact example
     excellence excess exchange excite excuse executive exhibit exist exmoor expensive explode
-    exploding explorer explosive expression exterior extravagant extravaganza fab fairground faith
-    faithful fall-off-the-bone fallen falling fanatic fare fargo farm-to-table farming farmyard
-    faroe fashion faster fattoria fav faves favor favour fear fearless feather feathery february fee
-    feeding feeling fellow felt fence ferments ferry fever fiend fierce fife fifth fight fiji filter
-    final finer finisher finland fireball-hot fireman firepit firewood fireworks firing fisher
-    fishermen fishery fishing fixe flag flagship flagstaff flakey flare flat-top flattop flavoring
-    flavouring flawless fleck flecks fleet flesh flex flexible floating flock flood flow flowing
-    flown fluid flute flying foamy fog foil fold folk folks following fond foodborne foodie foot
-    foothill forage forager force foreign foremost forge forgotten fork-tender formal format former
-    formula fort fortune forward founder founding fox fragrance frame francisco freak freaky freedom
-    freestyle freezer frenzy fridge friendship frilly fringe frisco frisky frontier frost fryer
-    frying fuel fulfilling fuller funk funky funny furious furnace fury fuse fuss future fuzzy fyne
-    gain gala galaxy galicia gallery galley galore galveston galway gameday gang gap garage gardener
-    garnishing gastro gastropub gate gateway gave gear general genius gentleman georgetown germany
-    getting gettysburg geyser ghost giddy ginormous glacier glad glamorous glasgow glee glen glimpse
-    glistening glitter global globe glory gloss gloucestershire glowing glutamine goa goal goblet
-    god godfather godmother gods goliath goodies goody gorge gotham gotta governor grace grainy
-    grandad granddaddy grandfather grange grate gratis gratuity gravity gray graze grazing grease
-    greasy greater greedy greenhouse greenwich greet grid griddle grillhouse grilling grind grip
-    grocer grocery groove grower growers growing grown-up growth grub guarantee guard guatemala
-    guess guide guilty gulch gulp gun guru gusto gut gym hacienda had hail hailing halifax hallmark
-    halloween hamlet hammer hamper hampshire hampton hamptons hand-spun handle handling handsome
-    handspun handy hanging hangover hangry happen happens happier hardy harlem harmonious hartford
-    hatteras haul haute havana haven haystack haze hazy heading heady heal healing healthful
-    healthier hear heard heartbeat heartwarming heater heating heavier heavyweight hebridean
-    hebrides hefty heist held hell hellfire hello helper her herd herefordshire hers hey hide
-    hideaway higher highlighting highway hike hiker hillside hilltop him himalaya himself hip hippie
-    historic historical hive hoboken hold holder holding holds hole holistic holland hollow
-    hollywood homage homecoming homespun hometown honduras hong honolulu honoring honour hood hop
-    hoppy horizon hormone hormones horn host hostess hotel household however howling hub hudson hulk
-    humane humble humongous hungary hunk hunks hunt hunter hurry husband hush husk hut hybrid
-    hydrate hydrating hype iberia ibiza iceland icon identity idol ignite illegal illinois image
-    immense immune immunity impact impart imparts impeccable imperfect important impression
-    impressions impressive improve inclusion incomparable incorporate incorporating independent
-    index indiana indianapolis indicate indicates indigenous indoor indulging industry inferno
-    infinite infinity influence influences inform infuse initial inland inlet inn innocent
-    innovative inquire insanity insider inspire inspiring instructions intact intensity interesting
-    interior intimate intoxicating intricate intriguing introduce inventive invigorating invite
-    involves iowa iran irresistable islander isle isles israel issue itself ivory ivy izakaya
-    jackpot jacksonville jade jalisco jamaica jammin jammy january jaw jazzy jerusalem jet job joint
-    jolly jolt jose journal joyful judge juicier jumble jump jumping june junkie junkyard justice
-    kauai keen keeper keeping kensington kent kentish kenya kept kerry keystone kicking kickoff
-    kickstart kiln kingdom kiosk kit knight knob knock knockout knowing knowledge knoxville kodiak
-    kona kong la lab labor labour lacy lad ladder laden lafayette lagoon laguna laid lakeland
-    lakeside lamp lancaster landing landmark landscape lane lantern larder laredo larger las
-    lashings lasting later laugh launch law lawn lead leader leading league leaner leap learn
-    leaving lebanon ledge leeds leftover lend lends letter lexington liberal liberty library lickin
-    licking lid lies lifetime lift lighten lightning liguria ligurian limit limitless liner lineup
-    linger lingering lining lion lip lip-smacking lips lisbon listen lit liverpool lobby loch lock
-    loft lofty logo loire lombardy lone longer longtime looking lookout loop lord lose loss lost
-    loud louisville loving lowcountry lowland loyalty luau luck lumber lumps lunar lunchbox lure
-    lust luxe lyon machine macho macro macros madagascan madagascar madam madame madison madrid
-    maestro magical magnum maid maiden mainland mainstay maintain maison majesty majority makeover
-    malibu mallorca manage manager manchester mania maniac manila manor mansion mantle manual map
-    marathon march marina marine mariner maritime mark marketplace marks marlborough marquee
-    marriage marry marseille marsh marvel marvelous mascot mashup mason mass massachusetts mast
-    masterful matching mate matinee maturity maverick max maxi maxwell mayan mayfair mayhem meaning
-    measure meatier mecca medal medical medicine medieval meeting mekong meld melody men mendocino
-    merchant mercy merge merit mermaid merry mersea mesa message metal meter metro metropolitan mex
-    michigan michoacan microwave midtown midway milano milder milestone millennial millionaire
-    milwaukee mimic mindful mine miner minerals mingle minimal minneapolis minnesota minor miracle
-    mirror mischief missing mission mississippi missouri mist mistake mister misty mixer mixing
-    mixologist mob mobile mode model modena moderate modifications modify moisture mojave mold momma
-    mommy monaco monarch money monk monsoon monstrous montauk montreal monumental moonlight moor
-    morecambe moreish morocco mosaic moscow motor motto mount mouthfeel movie moving mr mrs ms muddy
-    multiple multitude mum mummy munch munchie munchies munich muse museum music mustang mykonos
-    myriad myself mystic mystical myth mythical namesake naming nantucket nap napkin napkins narrow
-    nasty natchez nationwide naughty nautical navy nebraska necessary neighbor neighbour neo neon
-    nepal nesting net netherlands neutral newcastle newfoundland newlyn newport niagara nicaragua
-    niche nickel nickname nifty nikkei nile ninja nip nirvana nitrate nitrates nj noble noise nola
-    nomad nook noon norcal northeast northumberland norway nose nosh nostalgia notable notch notice
-    notify notorious nottingham nourish novel novelty november nowhere nuance nuclear numbing
-    numerous nutrient nutrients ny nyc oahu oakland oaky oasis oaxaca object obsession obvious
-    occasional oceanic october odd ode odyssey offering office official offshore ohio ok okay
-    oklahoma old-school olde older ole olympic omaha omega oneself online ontario onto ooey
+    exploding explorer explosion explosive expression exterior extravagant extravaganza extreme fab
+    fairground faith faithful fall-off-the-bone fallen falling fanatic fantasy fare fargo
+    farm-to-table farming farmyard faroe fashion faster fattoria fav faves favor favour fear
+    fearless feather feathery february fee feeding feeling fellow felt fence ferments ferry fever
+    fiend fierce fiesta fife fifth fight fiji filter final finer finisher finland fireball-hot
+    firecracker firehouse fireman firepit firewood fireworks firing fisher fishermen fishery fishing
+    fixe fixings fixins flag flagship flagstaff flakey flare flat-top flattop flavoring flavouring
+    flawless fleck flecks fleet flesh flex flexible floating flock flood florence flow flowing flown
+    fluid flute flying foamy fog foil fold folk folks following fond foodborne foodie foot foothill
+    forage forager force foreign foremost forge forgotten fork-tender formal format former formula
+    fort fortune forward founder founding fox fragrance frame francisco freak freaky freedom
+    freestyle freezer frenzy fresca fridge friendship frilly fringe frisco frisky frontier frost
+    frosty fryer frying fuel fulfilling fuller funk funky funny furious furnace fury fuse fusion
+    fuss future fuzzy fyne gain gala galaxy galicia gallery galley galore galveston galway gameday
+    gang gap garage gardener garnishing gastro gastropub gate gateway gave gear general genius
+    gentleman georgetown germany getting gettysburg geyser ghost giddy ginormous glacier glad
+    glamorous glasgow glee glen glimpse glistening glitter global globe glory gloss gloucestershire
+    glowing glutamine goa goal goblet god godfather godmother gods goliath goodies goody gorge
+    gotham gotta governor grace grainy grandad granddaddy grandfather grange grate gratis gratuity
+    gravity gray graze grazing grease greasy greater greedy greenhouse greenwich greet grid griddle
+    grillhouse grilling grind grip grocer grocery groove grower growers growing grown-up growth grub
+    guarantee guard guatemala guess guide guilty gulch gulp gun guru gusto gut gym hacienda had hail
+    hailing halabi halifax hallmark halloween hamlet hammer hamper hampshire hampton hamptons
+    hand-spun handle handling handsome handspun handy hanging hangover hangry happen happens happier
+    hardy harlem harmonious hartford hatteras haul haute havana haven haystack haze hazy heading
+    heady heal healing healthful healthier hear heard heartbeat heartwarming heater heating heaven
+    heavier heavyweight hebridean hebrides hefty heist held hell hellfire hello helper her herd
+    herefordshire hers hey hide hideaway higher highlighting highway hike hiker hillside hilltop him
+    himalaya himself hip hippie historic historical hive hoboken hold holder holding holds hole
+    holistic holland hollow hollywood homage homecoming homespun hometown honduras hong honolulu
+    honoring honour hood hop hoppy horizon hormone hormones horn host hostess hotel house-special
+    household however howling hub hudson hulk humane humble humongous hungary hunk hunks hunt hunter
+    hurry husband hush husk hut hybrid hyderabadi hydrate hydrating hype iberia ibiza iceland icon
+    identity idol ignite illegal illinois image immense immune immunity impact impart imparts
+    impeccable imperfect imperial important impression impressions impressive improve inclusion
+    incomparable incorporate incorporating independent index indiana indianapolis indicate indicates
+    indigenous indoor indulging industry inferno infinite infinity influence influences inform
+    infuse initial inland inlet inn innocent innovative inquire insane insanity insider inspire
+    inspiring instructions intact intensity interesting interior intimate intoxicating intricate
+    intriguing introduce inventive invigorating invite involves iowa iran irresistable isaan island
+    islander isle isles israel issue itself ivory ivy izakaya jackpot jacksonville jade jalisco
+    jamaica jammin jammy january jaw jazzy jerusalem jet jewel job joint jolly jolt jose journal
+    joyful jubilee judge juicier jumble jump jumping june junkie junkyard justice kauai keen keeper
+    keeping kensington kent kentish kentucky kenya kept kerry keystone kick kicker kicking kickoff
+    kickstart killer kiln kingdom kiosk kit knight knob knock knockout knowing knowledge knoxville
+    kodiak kona kong kowloon la lab labor labour lacy lad ladder laden lafayette lagoon laguna
+    lahori laid lakeland lakeside lamp lancaster landing landmark landscape lane lantern larder
+    laredo larger las lashings lasting later laugh launch lava law lawn lead leader leading league
+    leaner leap learn leaving lebanon ledge leeds leftover legend lend lends letter lexington
+    liberal liberty library lickin licking lid lies lifetime lift lighten lightning liguria ligurian
+    limit limitless liner lineup linger lingering lining lion lip lip-smacking lips lisbon listen
+    lit liverpool lobby loch lock loft lofty logo loire lombardy lone longer longtime looking
+    lookout loop lord lose loss lost loud louisville loving lowcountry lowland loyalty luau luck
+    lucknowi lumber lumps lunar lunchbox lure lust luxe lyon machine macho macro macros madagascan
+    madagascar madam madame madison madrid maestro magic magical magnum maharaja maid maiden
+    mainland mainstay maintain maison majesty majority makeover makhmali malabar malibu mallorca
+    manage manager manchester manhattan mania maniac manila manor mansion mantle manual map marathon
+    march marina marine mariner maritime mark marketplace marks marlborough marquee marriage marry
+    marseille marsh marvel marvelous maryland mascot mashup mason mass massachusetts mast masterful
+    masterpiece matching mate matinee maturity maverick max maxi maxwell mayan mayfair mayhem
+    meaning measure meatier mecca medal medical medicine medieval meeting mekong meld melody memphis
+    men mendocino merchant mercy merge merit mermaid merry mersea mesa mess message metal meter
+    metro metropolitan mex michigan michoacan microwave midtown midway milano milder milestone
+    millennial millionaire milwaukee mimic mindful mine miner minerals mingle minimal minneapolis
+    minnesota minor miracle mirror mischief missing mission mississippi missouri mist mistake mister
+    misty mixer mixing mixologist mob mobile mode model modena moderate modifications modify
+    moisture mojave mold molten momma mommy monaco monarch money monk monsoon monstrous montauk
+    monterey montreal monumental moonlight moor morecambe moreish morocco mosaic moscow motor motto
+    mount mouthfeel movie moving mr mrs ms muddy multiple multitude mum mummy munch munchie munchies
+    munich muse museum music mustang mykonos myriad myself mystery mystic mystical myth mythical
+    namesake naming nantucket nap napkin napkins napoli narrow nasty natchez nationwide naughty
+    nautical navy nawabi nebraska necessary neighbor neighbour neo neon nepal nesting net
+    netherlands neutral newcastle newfoundland newlyn newport niagara nicaragua niche nickel
+    nickname nifty nikkei nile ninja nip nirvana nitrate nitrates nj noble noise nola nomad nook
+    noon norcal northeast northumberland norway nose nosh nostalgia notable notch notice notify
+    notorious nottingham nourish novel novelty november nowhere nuance nuclear numbing numerous
+    nutrient nutrients ny nyc oahu oakland oaky oasis oaxaca object obsession obvious occasional
+    oceanic october odd ode odyssey of-the-day of-the-week offering office official offshore ohio ok
+    okay oklahoma old-school olde older ole olympic omaha omega oneself online ontario onto ooey
     ooey-gooey oomph ooze oozes oozy opener opinion opportunity opposite optimal opulent orb orbit
     ordinary orient originating orkney orlando ornate otherwise ottawa ourselves outdoor outdoors
-    outlaw outpost outrageous oval overall overboard overdose overflow overlook overseas overture
-    overwhelming owl oxford ozark ozarks pace packets packing paddle paddock page paid pail paint
-    pakistan pal palace palatable palermo palette palm pals panama panel panhandle paper parade
-    pardon parent parents parish parisian parlor parlour participating partner partners partnership
-    pasadena paso pass passage passionate passport pastime pastoral pat patagonia patagonian patch
-    patent path patience patient patriot pattern pavilion peace peaceful peasant peaty pebble
-    peckish pedigree peels pembrokeshire peninsula pennsylvania penny pensacola perennial perfecto
-    perform performance perfume period perk perky permanent permitting perpetual persia personality
-    personalize perth perthshire pescatarian pescetarian pesticide petaluma peterhead phantom
-    phenomenal philosophy phoenix phone phuket picking pickup picky piedmont pier pilgrim piling
-    pillar pilot pinnacle pioneer pipe pirate pistol pitch pittsburgh placing plastic plating player
-    playful playing plaza plentiful plethora plot plume plunge plush plymouth pocono poem poet
-    poetry poland polar pole policy polynesian pompeii pond pony poor poppin popping popularity
-    porch portable portofino portrait portugal posh positano positive post potent potomac pouring
-    powerful powerhouse practice practices prague prairie praise pre precious precise pregnant
-    premade premier premiere premises preorder prepare prepares preparing presence present
-    presenting presents preservative preservatives president presidential press pressing pressure
-    prestige prevent pricing primal primary primitive princess principal print prior pristine prix
-    prix-fixe prizewinning pro probiotics problem proceeds processing producer producers professor
-    profit profound program project prominent promise promises promote promotional properties
-    property proprietary proprietor prospect protect prove proven provenance providence providing
-    province provincial provision provisions public puck pucker puebla puffy puget puglia pull pump
-    pumps punchy pungent punjab purist purity purpose pursuit purveyor purveyors push putting puzzle
-    pyramid pyrenees quad quadruple quaint quake quantities quantity quarry quartet quebec quench
-    quenching questions quicker quiet quirky race racing radical raft rage raging rail railroad
-    railway rain rainy raise raises raising raleigh rampage random ranger ranging rapid rapids
-    rascal ratio rave ravenous razor-thin rbst read reading reality realm reasonable rebel recall
-    recharge reckless recommendations record recovery recreate rectangle rectangular reduce reef
-    reel refer refillable reflect reflects refrigerate refuel refuge regarding regardless
-    regenerative regret reheat reheating reign rejuvenate rejuvenating relative relaxing release
-    reliable relief remain remaining remains remarkable remedy remind reminds reminiscent remix
-    renaissance rendezvous renegade renew reno repeat replenish represent represents republic
-    requirements rescue resemble resembles resembling reset resident resist resort respect
-    responsible restorative restore restrictions rests resulting retail retain retains retreat retro
-    returning reunion reveal revel revenge reverse review revitalize revitalizing revival revive
-    rhapsody rhode rhone rhythm richer richmond ride rider ridge ridiculous riff rinse rio riot rip
-    ripple riptide risen riser risk rival riverside riviera roadside roam roaming roar roaring
-    roaster roasters roastery robe rochester rockies rockin rocking rocky rod rodeo rogue role
-    roller rolling romance romantic roof rooftop rookie roost rope rosy rotates roundup routine
-    rowdy royalty rule rules rumble run runner running runs rural russia rust rusty sack sacramento
-    safari safe safety saga sahara said sail sailing sailor salem sales salute salvador samurai
-    sanctuary sands sandy santorini sapphire sarasota saratoga sardinian sassy sat satin saucer
-    savage save saving savings savoring savour savvy saying scale scales scandinavia scarlet scatter
-    scattering scene scenic scent schedule schooner science scientist scorcher scorching score
-    scotia scottsdale scout scratch-made scream screaming screen seaboard seacoast seal seam
-    seamless seaport sear search searing seashore seasonality seat seating sections secure sedona
-    seductive seek seeker seekers seeking seen self sell sells semisweet sense senses sensible
-    sensitive sensitivity sensory sent separate september serenade serene serenity series session
-    setting settler seventh severe severn seville shade shadow shady shaker shaking shall shallow
-    shame shanty shave sheer shelf shelter shenandoah sheriff shetland shield shift shimmer
-    shimmering shine shines shining ship shipping shipwreck shock shoestring shooting shoppe
+    outlaw outpost outrageous oval overall overboard overdose overflow overload overlook overseas
+    overture overwhelming owl oxford ozark ozarks pace packets packing paddle paddock page paid pail
+    paint pakeeza pakistan pal palace palatable palermo palette palm pals panama panel panhandle
+    paper parade paradise pardon parent parents parish parisian parlor parlour parrot participating
+    partner partners partnership pasadena paso pass passage passionate passport pastime pastoral pat
+    patagonia patagonian patch patent path patiala patience patient patriot pattern pavilion peace
+    peaceful peasant peaty pebble peckish pedigree peels pembrokeshire peninsula pennsylvania penny
+    pensacola perennial perfecto perform performance perfume period perk perky permanent permitting
+    perpetual persia personality personalize perth perthshire pescatarian pescetarian pesticide
+    petaluma peterhead phantom phenomenal philadelphia philosophy phoenix phone phuket picking
+    pickup picky piedmont pier pilgrim piling pillar pilot pinnacle pioneer pipe pirate pistol pitch
+    pittsburgh placing plastic plating player playful playing plaza plentiful plethora plot plume
+    plunge plush plymouth pocono poem poet poetry poland polar pole policy polynesian pompeii pond
+    pony poor poppin popping popularity porch portable portofino portrait portugal posh positano
+    positive post potent potomac pouring powerful powerhouse practice practices prague prairie
+    praise pre precious precise pregnant premade premier premiere premises preorder prepare prepares
+    preparing presence present presenting presents preservative preservatives president presidential
+    press pressing pressure prestige prevent pricing primal primary primitive princess principal
+    print prior pristine prix prix-fixe prizewinning pro probiotics problem proceeds processing
+    producer producers professor profit profound program project prominent promise promises promote
+    promotional properties property proprietary proprietor prospect protect prove proven provenance
+    providence providing province provincial provision provisions public puck pucker puebla puffy
+    puget puglia pull pump pumps punchy pungent punjab purist purity purpose pursuit purveyor
+    purveyors push putting puzzle pyrenees quad quadruple quaint quake quantities quantity quarry
+    quartet quebec quench quenching questions quicker quiet quirky race racing radical raft rage
+    raging rail railroad railway rain rainbow rainy raise raises raising raleigh rampage random
+    ranger ranging rapid rapids rascal ratio rave ravenous razor-thin rbst read reading reality
+    realm reasonable rebel recall recharge reckless recommendations record recovery recreate
+    rectangle rectangular reduce reef reel refer refillable reflect reflects refrigerate refuel
+    refuge regarding regardless regenerative regret reheat reheating reign rejuvenate rejuvenating
+    relative relaxing release reliable relief remain remaining remains remarkable remedy remind
+    reminds reminiscent remix renaissance rendezvous renegade renew reno repeat replenish represent
+    represents republic requirements rescue resemble resembles resembling reset resident resist
+    resort respect responsible restorative restore restrictions rests resulting retail retain
+    retains retreat retro returning reunion reveal revel revenge reverse review revitalize
+    revitalizing revival revive rhapsody rhode rhone rhythm richer richmond ride rider ridge
+    ridiculous riff rinse rio riot rip ripple riptide risen riser risk rival riverside riviera
+    roadside roam roaming roar roaring roaster roasters roastery robe rochester rockies rockin
+    rocking rocky rod rodeo rogue role roller rolling romance romantic roof rooftop rookie roost
+    rope rosy rotates rotating roundup routine rowdy royal royale royalty rule rules rumble run
+    runner running runs rural russia rust rusty sack sacramento safari safe safety saga sahara said
+    sail sailing sailor salem sales salute salvador samurai sanctuary sands sandy sangam santorini
+    sapphire sarasota saratoga sardinian sassy sat satin saucer saucy savage save saving savings
+    savoring savour savvy saying scale scales scandinavia scarlet scatter scattering scene scenic
+    scent schedule schooner science scientist scorcher scorching score scotia scottsdale scout
+    scratch-made scream screaming screen seaboard seacoast seal seam seamless seaport sear search
+    searing seashore seasonality seat seating secret sections secure sedona seductive seek seeker
+    seekers seeking seen self sell sells semisweet sensation sense senses sensible sensitive
+    sensitivity sensory sent separate september serenade serene serenity series session setting
+    settler seventh severe severn seville shaan shabnam shade shadow shady shahi shaker shaking
+    shall shallow shame shanty shave sheer shelf shelter shenandoah sheriff shetland shield shift
+    shimmer shimmering shine shines shining ship shipping shipwreck shock shoestring shooting shoppe
     shopping shoreline shortcut shorty shotgun shout shovel showcase showcases showcasing showdown
     shower showing shown showstopper shropshire shuck shy siberia sidekick sidewalk sideways siena
     siesta sign significant signs silence silent silk silken silly simmer simmering simpler
     simplicity sing singing singular sink sinner sipper sippers sipping sir siren site sitting sixth
-    sixty sizable sizzlin skies skill skills skip skipper skye skyline skyscraper slam slammer
-    slammin slap slate slather slayer sleek sleep sleeper sleepy sleeve slender slicing slick slide
-    slight slip slippery slope sloppy slurp slurping smack smacking smart smash smasher smashing
-    smear smell smidge smiling smith smoker smokestack smokin smoking smoldering smoother smother
-    snacking snap snazzy sneak snowdonia snowy snug soak soar sober socal social society socks
-    soften softer soho soil solar solid solstice somewhat somewhere son song sonic sonora sonoran
-    sons soothe sorry sort sorts sought soulful sound sounds soupy sourcing southeast southerner
-    souvenir space spare spark sparks speak speakeasy speaks specialist specialize specific specify
-    spectacle spectrum spell spend speyside sphere spheres spicier spike spill spilling spin spinner
-    spinning spirit-forward spit splendor splurge spoil spongy sport sports spotlight spout spray
-    spreadable spree springtime springy sprint spun spur squiggle squirt squishy stable stadium
-    stage stages stake stall stalls stamina stamp stampede standby standing standout stardust
-    startup starving stash stateside status steady steal steep sterling stewing sticking stiff
-    stimulating stirring stockyard stoneground stoneware stopper storage storm stormy stove stovetop
-    straightforward strain strand strands strange stranger straw streak stream streams stress
-    stretchy strewn strict striking string strings stringy stripe stroke stroll stronger structure
-    stuck stud student students studio study stuff stunner sturdy stylish suave substance subtlety
-    success successful succulence sudden sufficient sugary suggestions suite sultan sultry
-    summertime summery summit sunburst sundown sundowner sunken sunlight superfine superhero
-    supersize superstar supple supplemental supplier suppliers supporting surcharge surface surfer
-    surfside surge surprising surrender surrey surround surrounding survival survivor sussex
-    sustainability sustenance swag swamp swanky sweat sweden sweep sweeten sweeter sweetheart swell
-    swept swift swim swimmin swing swipe swirling switch switzerland swoon symbol symphony system
-    tab tablespoon tackle tacoma tad tag tahitian tailgate tailgater tailor taipei taiwan takeoff
-    takeover taking tale talent tales talk talking tame tampa tan tandem tangle tango tank tankard
-    tantalising tantalize taos taproom target tasmania tasteful taster tasters tastier taught team
-    tear tears tease teaser technique techniques teeming teeny teeth telling temper temple tempo
-    tempt tempter tend tent term terms terrace terracotta terrain territory terroir texan textural
-    thames thanksgiving theater theatre theme themselves therapy therefore thicken thief thinking
-    thinner thirsty thirteen thorn thorough thoughtful thousand thread threads threat thrice thrill
-    thriller thrilling thrive throne throw throwback throwdown thrown thumb thunder thus tibet
-    ticket tickle tidal tidbits tide tides tidewater tie ties tight tijuana timber timer timing
-    tinge tingle tingling tins tint tipsy titan titanic title toasting toddler toe toes token told
-    tomorrow tone tongs tongue-tingling took tool tools tooth toothsome topper toppers torch torino
-    tornado toronto tossing tote totem touchdown tour tourist tourne toward towards township toy
-    track tracks tractor trade trademark trader trading traffic trailblazer trailer train training
-    tranquil transform transforms translucent transparent transport transports trap trash trattoria
-    travel traveler traveling traveller travels trawler tree trees trek tremendous trend trending
-    trendy trial triangular tribal tribe tribeca tribute trick trickle tricks tricolor tricolour
-    trilogy trim triumph trolley trophy tropic tropics trouble trough truck trucker trunk
-    trusty truth trying tsunami tubular tuck tucson tulsa tumbler tundra tunnel turbo tureen turning
-    turnpike tuxedo twelve-hour twig twilight twisty tycoon typhoon uber ulster umbrella umbria
-    umbrian unbeaten unbelievable uncommon undeniable underground underneath understand undertone
-    undertones unicorn uniform union unite unity universal universe university unknown unleash
-    unmistakable unreal unripe unsure untraditional unwind unwrap upcharge uplifting upper uppercut
-    upright upscale upside upsize upstairs upstate upstream urge uruguay useful utah utilize
-    utilizing utmost utopia vagabond vail valencia valentine valid valor valuable vampire van
-    vancouver vapor variable variant variations varietal varying vault vegas veil vein velvet vendor
-    vendors venetian venezuela vengeance venom ventura venture venue veranda verdant verge verona
-    versus vertical veteran via vibe vibes vibrancy vice victorian victory vigor viking villa
-    villager villain vip viper viral virtue virtuous visible vision visiting visitors vista visual
-    vital vitality vittles vivid voice volcanic voltage volume volumes voodoo vortex vote voucher
-    voyage voyager vs wafer-thin wagon waikiki waist waiter waiting waitress waitstaff waking
-    walking wallop wander wanderer wandering wanderlust wanna wanting war ward warehouse warmer
-    warmers warn warrior wash wasn waste watching waterfall waterfront watering wavy waxy weak
-    wealth weapon wear weather weave web website wedding wee weekender weeknight weird welcoming
-    wellbeing went westside whack whenever wherever whichever whiff whilst whim whimsical whipping
-    whirlwind whisk whisper whispers whistle whitby whitstable whoa whoever wholesale wholly whom
-    whopping whose wichita wider widow width wife wight wildcat wilder wildfire wildlife willamette
-    williamsburg willing willow wilt win wind windmill winds windsor windy winery wins wintry wire
+    sixty sizable sizzler sizzlin skies skill skills skip skipper skye skyline skyscraper slam
+    slammer slammin slap slate slather slayer sleek sleep sleeper sleepy sleeve slender slicing
+    slick slide slight slip slippery slope sloppy slurp slurping smack smacking smart smash smasher
+    smashing smear smell smidge smiling smith smoker smokestack smokin smoking smoldering smoother
+    smother smothering snacking snap snazzy sneak snowdonia snowy snug soak soar sober socal social
+    society socks soften softer soho soil solar solid solstice somewhat somewhere son song sonic
+    sonora sonoran sons soothe sorry sort sorts sought soulful sound sounds soupy sourcing southeast
+    southerner souvenir space spare spark sparks speacial speak speakeasy speaks special specialist
+    specialize specific specify spectacle spectrum spell spend speyside sphere spheres spicier
+    spider spike spill spilling spin spinner spinning spirit-forward spit spl splendor splurge spoil
+    spongy spooky sport sports spotlight spout spray spreadable spree springtime springy sprint spun
+    spur squiggle squirt squishy stable stadium stage stages stake stall stalls stamina stamp
+    stampede standby standing standout star stardust startup starving stash stateside status steady
+    steal steep sterling stewing sticking stiff stimulating stirring stockyard stoneground stoneware
+    stopper storage storm stormy stove stovetop straightforward strain strand strands strange
+    stranger straw streak stream streams stress stretchy strewn strict striking string strings
+    stringy stripe stroke stroll stronger structure stuck stud student students studio study stuff
+    stunner sturdy stylish suave substance subtlety success successful succulence sudden sufficient
+    sugary suggestions suite sultan sultry summertime summery summit sunburst sundown sundowner
+    sunken sunlight sunrise sunset superfine superhero supersize superstar supple supplemental
+    supplier suppliers supporting supreme surface surfer surfside surge surprise surprising
+    surrender surrey surround surrounding survival survivor sussex sustainability sustenance swag
+    swamp swanky sweat sweden sweep sweeten sweeter sweetheart swell swept swift swim swimmin swing
+    swipe swirl swirling switch switzerland swoon sylheti symbol symphony system tab tablespoon
+    tackle tacoma tad tag tahitian tailgate tailgater tailor taipei taiwan takeoff takeover taking
+    tale talent tales talk talking tame tampa tan tandem tangle tango tank tankard tantalising
+    tantalize taos taproom target tasmania tasteful taster tasters tastier taught team tear tears
+    tease teaser technique techniques teeming teeny teeth telling temper temple tempo tempt
+    temptation tempter tend tent term terms terrace terracotta terrain territory terroir texan
+    textural thames thanksgiving theater theatre theme themselves therapy therefore thicken thief
+    thinking thinner thirsty thirteen thorn thorough thoughtful thousand thread threads threat
+    thrice thrill thriller thrilling thrive throne throw throwback throwdown thrown thumb thunder
+    thus tibet ticket tickle tidal tidbits tide tides tidewater tie ties tight tijuana timber timer
+    timing tinge tingle tingling tins tint tipsy tiranga titan titanic title toasting toddler toe
+    toes token told tomorrow tone tongs tongue-tingling took tool tools tooth toothsome topper
+    toppers torch torino tornado toronto tossing tote totem touchdown tour tourist tourne toward
+    towards township toy track tracks tractor trade trademark trader trading traffic trailblazer
+    trailer train training tranquil transform transforms translucent transparent transport
+    transports trap trash trattoria travel traveler traveling traveller travels trawler treasure
+    tree trees trek tremendous trend trending trendy trial triangular tribal tribe tribeca tribute
+    trick trickle tricks tricolor tricolour trilogy trim triumph trolley trophy tropic tropics
+    trouble trough truck trucker trunk trusty truth trying tsunami tubular tuck tucson tulsa tumbler
+    tundra tunnel turbo tureen turning turnpike tuxedo twelve-hour twig twilight twist twister
+    twisty tycoon typhoon uber ulster umami umbrella umbria umbrian unbeaten unbelievable uncommon
+    undeniable underground underneath understand undertone undertones unicorn uniform union unite
+    unity universal universe university unknown unleash unmistakable unreal unripe unsure
+    untraditional unwind unwrap uplifting upper uppercut upright upscale upside upsize upstairs
+    upstate upstream urge uruguay useful utah utilize utilizing utmost utopia vagabond vail valencia
+    valentine valid valor valuable vampire van vancouver vapor variable variant variations varietal
+    varying vault vegas veil vein velvet vendor vendors venetian venezuela vengeance venom ventura
+    venture venue veracruz veranda verdant verge verona versus vertical veteran via vibe vibes
+    vibrancy vice victorian victory vigor viking villa villager villain vip viper viral virtue
+    virtuous visible vision visiting visitors vista visual vital vitality vittles vivid voice
+    volcanic volcano voltage volume volumes voodoo vortex vote voucher voyage voyager vs wafer-thin
+    wagon waikiki waist waiter waiting waitress waitstaff waking walking wallop wander wanderer
+    wandering wanderlust wanna wanting war ward warehouse warmer warmers warn warrior wash
+    washingtonian wasn waste watching waterfall waterfront watering wavy waxy wazwan weak wealth
+    weapon wear weather weave web website wedding wee weekender weeknight weird welcoming wellbeing
+    went westside whack whenever wherever whichever whiff whilst whim whimsical whipping whirlwind
+    whisk whisper whispers whistle whitby whitstable whoa whoever wholesale wholly whom whopping
+    whose wichita wider widow width wife wight wildcat wilder wildfire wildlife willamette
+    williamsburg willing willow wilt wimpy win wind windmill winds windsor windy wins wintry wire
     wisdom wise wisp wisps wispy wit witch wizard woke wolf woman women won wonderland wondrous
     wood-burning wood-oven woodsman woodsy woody word words worker working workout workshop
     world-class world-famous worldwide worries worry worship worthy wound woven wrangler wrapping
     wrath wreath wreck wrecker write written wrong wye wyoming xtra xtreme ya yacht yakima yall
     yankee yay yeah yearning yellowstone yesterday yesteryear yeti yield yields yoga yonder yosemite
-    younger yourself youth youthful yuletide zap zeal zen zenith zigzag zip zippy zone zoo zoom kick
-    kicker star stack treasure fusion frosty swirl twist blossom blaze crown jewel heaven legend
-    mess killer crazy insane extreme royale emperor champion boss cowboy firehouse sizzler spiral
-    confetti cloud temptation sensation masterpiece creation pillow log nest bundle chesapeake
-    azteca washingtonian craftsmanship wimpy spooky spider bat cat fresca delite cali admiral parrot
-    critters hyderabadi lucknowi awadhi amritsari lahori bengal bangla sylheti malabar andhra
-    beiruty beiruti halabi isaan esan chiang-mai kowloon triangles triangle accoutrements
-    accompaniment fixings fixins blanket baja california carolina chicago philadelphia maryland
-    kentucky memphis manhattan veracruz acapulco cancun florence napoli umami molten everything
-    saucy smothering enrobed coated angry
-  shape: boat circle jar pop pouch square
-  vegan: vegan
-  vegetarian: vegetarian meatless
+    younger yourself youth youthful yuletide zap zeal zen zenith zigzag zip zippy zone zoo zoom
+  shape: >-
+    boat circle jar pop pouch square tower log logs dome nest cloud pillow pillows bundle bundles
+    triangle triangles pyramid spiral coins planks wheel wheels moons bomb blossom petals stack
+    stacker crispers zingers dunkers rollers twisters whip fluff snow crunchers shooters lollipop
+    lollipops lollies
+  producer: >-
+    farm farms creamery vineyard vineyards winery cellars estate orchard orchards brewery brewing
+    valley creek river bay acres gardens hills brothers bros co company
+  cut: >-
+    chop chops loin loins belly rack shoulder neck collar saddle shank shanks medallion tips spears
+    florets halves quarters segments leaves ribbons batons boneless bone-in skinless dry prime
+    choice organic grass-fed grain-fed fed aged dry-aged selection medley board box only portion
+    order serving tray rare medium-rare well-done hot mild local wild-caught tasting flight
+    assortment seasonal price mp mkt gs gfo gfa vo vgo tm dop aop igp pdo new charge
+  hedge: >-
+    also almost nearly mostly virtually try go make order ordered when can could upcharge surcharge
+    extra supplement remove prefer want get partly partially
+  vegan: vegan suitable-for-vegans
+  vegetarian: vegetarian meatless suitable-for-vegetarians
   mock: mock plant-based faux fake impossible beyond gardein
   gluten-free: flourless glutenless
   dairy-free: non-dairy
@@ -339,7 +357,7 @@ words:
   deep-fried: deep-fried from-the-fryer
   pan-fried: >-
     pan-fried pan-seared seared pan-roasted griddled shallow-fried skillet-seared pan-sautéed
-    pan-crisped flat-top-grilled plancha sear-roasted
+    pan-crisped flat-top-grilled plancha sear-roasted tawa tava tawa-fried
   stir-fried: stir-fried wok-fried wok-tossed wok-seared wok
   sautéed: sautéed sauté sauted
   grilled: >-
@@ -354,7 +372,7 @@ words:
     roasted roast rotisserie fire-roasted oven-roasted slow-roasted spit-roasted wood-roasted
     pot-roasted rstd rst
   toasted: toasted
-  steamed: steamed steam
+  steamed: steamed steam bhapa dum
   boiled: boiled blanched hard-boiled soft-boiled
   poached: poached coddled
   braised: braised stewed simmered slow-cooked confit confited
@@ -365,7 +383,7 @@ words:
     breaded crumbed breading hand-breaded country-fried southern-fried panéed paneed crumb-coated
     brd goujon
   battered: battered hand-battered
-  crispy: crispy crunchy extra-crispy crisp-fried krispy golden-crisp
+  crispy: crispy crunchy extra-crispy crisp-fried krispy golden-crisp cripsy
   crusted: crusted encrusted crust crunch coating crusted-with
   gratinated: gratinated au-gratin gratinéed scalloped escalloped
   creamy: creamy creamed creamier creamiest creaminess
@@ -380,8 +398,8 @@ words:
   pickled: pickled
   salted: salted cured
   dried: dried dehydrated freeze-dried air-dried sun-dried sukha
-  spicy: spicy fiery
-  sweet: sweet sweetened
+  spicy: spicy fiery chatpata chatpati jhal teekha
+  sweet: sweet sweetened meetha mitha
   sour: sour
   fresh: fresh
   cold: cold chilled
@@ -408,9 +426,7 @@ words:
   bites: bites poppers fingers sticks stix dippers nibblers bombs
   mini: mini miniature bite-size snack-size minis bite-sized snack-sized
   kids: kids kid children child junior jr little kiddie kiddies childrens little-ones kiddo kiddos
-  small: >-
-    small petite sm snack-portion sml
-    crock
+  small: small petite sm snack-portion sml crock chota chhota
   smaller: >-
     senior seniors lunch-size lunch-sized lunch-portion lunch-portions smaller-portion
     smaller-portions light-portion lighter-portions smaller-appetites value saver
@@ -419,7 +435,7 @@ words:
   half: half half-portion half-order
   quarter: quarter
   regular: regular reg medium med
-  large: large lg lrg king-size
+  large: large lg lrg king-size bada
   giant: giant extra-large xl xxl mega x-large
   sharing: sharing to-share sharer shareable for-two for-sharing
   family: >-
@@ -439,14 +455,14 @@ words:
     big bigger ultimate deluxe monster colossal mammoth mighty stacked lovers lover the-works hungry
     grand decadent indulgent gourmet epic hearty jumbo overstuffed mountain mile-high lumberjack
     massive duo
-  assortment: trio trifecta tower towering
-  meal: dinner dinners basket plate meal feast value-meal combo-meal box-meal meal-deal
-  pieces: piece pieces pc pcs pce ct count x links pack p
+  assortment: trio trifecta towering
+  meal: dinner dinners basket plate meal feast value-meal combo-meal box-meal meal-deal tiffin
+  pieces: piece pieces pc pcs pce ct count x links pack p pic pics nos
   each: each ea per-piece apiece
   slices: slice slices by-the-slice per-slice
   scoops: scoop scoops
   people: people persons person serves servings pax guests feeds
-  grams: g gr gm gms grs gram grams ml cc
+  grams: g gr gm gms grs gram grams ml cc grm grms
   kilograms: kg kilo
   ounces: oz ounce ounces fl-oz fo
   pounds: lb lbs pound pounds
@@ -458,7 +474,7 @@ words:
   centimetres: cm
   kcal: kcal cal cals calories calorie
   one: one single
-  two: two twin
+  two: two twin dos
   three: three
   four: four
   five: five
@@ -474,7 +490,7 @@ words:
     happy-hour a-la-carte dishes food combos platters soups salads sandwiches burgers pizzas pastas
     wraps bowls curries noodles steaks grills seafood poultry vegetables tacos subs omelettes
     omelets flatbreads from-the-grill from-the-sea raw-bar set-menu meals meats sushi rolls plates
-    baskets
+    baskets bestsellers best-sellers
   starters: >-
     starters starter appetizers appetizer appetisers appetiser apps small-plates first-course
     shareables tapas to-start beginnings openers teasers first-bites for-the-table smalls
@@ -492,217 +508,216 @@ words:
   drinks: >-
     drinks drink beverages beverage cocktails mocktails wines beers spirits soft-drinks hot-drinks
     coffees teas juices smoothies shakes on-tap draft draught wine-list by-the-glass aperitifs
-    libations zero-proof spirit-free refreshments cold-drinks tipples
+    libations zero-proof spirit-free refreshments cold-drinks tipples reds bubbles fizz
+    bottles-and-cans cans-and-bottles digestifs aperitivo aperitivi by-the-bottle brews drafts taps
+    nightcaps potations
   filler: >-
     aaa able about above absolute absolutely abv accent accented acclaimed according across action
     actually adapted addiction addictive addition additional adorned adult adventure adventurous
-    advised affordable african after afternoon again age aged ago ahead air al-dente alaska alaskan
-    alfred all all-day all-you-can-eat allowed almost alone along alpine already alsace also always
-    am amazing amazingly amber america among amount amped ample amplified ancient andalusian angus
-    another antibiotic-free anyone anything aoc aop apart appeal appetite appetizing applewood apply
+    advised affordable african after afternoon again age ago ahead air airline aka al-dente alaska
+    alaskan alfred all all-day all-you-can-eat allowed alone along alpine already alsace always am
+    amazing amazingly amber america among amount amped ample amplified amul ancient andalusian angus
+    another antibiotic-free anyone anything aoc apart appeal appetite appetizing applewood apply
     approved approx approximately are area arguably arizona armed aroma aromatic around arranged
-    arrangement array arrive art artfully artisan artisanal as assembled assembly assortment asst at
-    athens atlantic attention aussie austin australian authentic authentically autumn autumnal
-    average avg award aware away awesome baby back backyard bad bag baker balance balanced baltic
+    arrangement array arrive art artfully artisan artisanal as assembled assembly asst at athens
+    atlantic attention aussie austin australian authentic authentically autumn autumnal average avg
+    award aware away awesome baby back backyard bad bag baker balance balanced baltic banarasi
     bangkok banquet bar bare barely barn barrel base based basement basic basque basted batch bathed
-    batons bavarian bay be beach beaten beautiful beautifully beauty because become bed bedded been
-    before begin beginning being beirut belgium believe bell belly beloved below beneath benefit
-    bengali berkshire beside bespoke best better between beverly beware biggest birthday bistro bit
-    bite bitesize bitter bitterness bittersweet blanketed blazing blend blended blessed blistered
-    blitzed block blond blonde blue blush board bodied body bold bolder boldly bone bone-in boneless
-    bonus boosted booster born boston both bottle bottled bottom bottomless bound bountiful bounty
-    bowl box boxed boy brand brave break breed breeze brew brewed brewery brewhouse brick briefly
-    bright brightened brightness brilliant brimming brined bring brings brittany bronze-cut bronzed
+    bavarian be beach beaten beautiful beautifully beauty because become bed bedded been before
+    begin beginning being beirut bejewelled belgium believe bell beloved below beneath benefit
+    bengali berkshire beside bespoke best better between beverly beware biggest bikaneri birthday
+    bistro bit bite bitesize bitter bitterness bittersweet blanketed blazing blend blended blessed
+    blistered blitzed block blond blonde blue blush bodied body bold bolder boldly bone bonus
+    boosted booster born boston both bottle bottled bottom bottomless bougie bound bountiful bounty
+    bowl boxed boy brand brave break breed breeze brew brewed brewhouse brick briefly bright
+    brightened brightness brilliant brimming brined bring brings brittany bronze-cut bronzed
     brooklyn brother brought brown browned bruised brushed bubbling bubbly buddy buffed buffet build
     build-your-own built bulk bunch burly burn burning burnished burnt burst bursting business busy
     but butcher butterflied butterfly buy by byo cabin cafe caffeine-free cage-free caged calabrian
-    call called calling camp campfire can canadian canned canyon cap capital capped captain carafe
-    carb carbonated care careful carefully carried carry carryout carton carved carving case cast
+    call called calling camp campfire canadian canned canyon cap capital capped captain carafe carb
+    carbonated care careful carefully carried carry carryout carton carved carving case cast
     cast-iron castle casual catch category caught caution cave-aged cedar celebrate celebration
     cellar center center-cut centre certain certainly certified chain challenge chance change
-    character charge charm cheap check cheeky cheerful chef chesapeake-bay chest chewy childhood
-    chill china chipped choice choose chop chopping chosen christened christmas chunk chunky
-    cigar-shaped city classic classically clay clean clear closed closely cloudy coal coarse
-    coarsely coast coastal cobbled coiled coins cold-pressed collaboration collar collection color
-    colorado colorful colossus colour colourful combine combined combines combining come comes
-    comfort comforting coming commitment committed commonly community companion company compare
-    competition complement complemented complete completely complex compliment complimentary
-    complimented composed composition compressed comprised concentrated concept concoction condiment
-    condiments condition connoisseur conscious considered consists constructed consume consuming
-    consumption container contemporary contest continental contrast convenient cook cooked cooking
-    cool cooled copper core corn-fed corner cornish corporate cost cottage could counter country
-    countryside county couple course cousin cover covered coveted cow cozy cracked crackly cradled
-    craft crafted crammed crave craveable craving create created creative creek crest crimped
-    crinkle crinkled crisp crisped crispiest crispiness crisply crispness crowd crowned crumbled
-    crumbles crumbly crushed crusty crystal crystallised crystallized cube cuisine culinary
-    cultivated culture cultured cumberland curated cure curl curly currently custom customer
-    customize cut cutting dad daily dallas dangerously dark darling dash day dayboat deal dear
-    deboned decadence deconstructed decorated decoration dedicated deep deeply defined definitely
-    deglazed degree delectable delhi deli delicacies delicacy delicate delicately delicious
-    deliciously deliciousness delightful delightfully delivered delivery demand demi-sec dense
-    depending derived description desi designed desire desired destination details detroit deveined
-    developed devon devoted dfo diameter dice diet dietary different dig digest digestion dine
-    dine-in diner dining dipped dipping direct directly discount discover dish distilled distinct
-    distinctive distinctly distinguished dive diver divided divine divinely do doc docg dock does
-    dollar dollop domestic don-t done door dop dotted doused down downtown drained draped dreamy
-    drenched dressed drip dripping drizzle drizzled drop dropped drowned dry dry-aged dry-rubbed
-    dubbed due dunked during dusted dusting early early-bird earned earthy easily east easter
-    eastern easy eat eaten eating edge edible edition edward effort elegant elegantly element
-    elevated elevation eleven else embellished embrace emerald emily encased enchanted end endless
-    ends energy england enhanced enhancement enjoy enjoyed enjoyment enlightened enlivened enough
-    enriched entire entirely enveloped equal equally equivalent eruption escape especially essence
-    essential essentially established estate ethically europe european even evening evenly event
-    eventually ever everest every everybody everyday everyone evolution exactly exceed excellent
-    exceptional exceptionally excited excitement exciting exclusive exclusively exotic expect
-    expedition experience experiment expert expertly explore express exquisite extended extra
-    extra-virgin extract extracted extraordinary extremely extruded eye fabled fabulous face fact
-    factory fair fairly fall fame familiar famous famously fan fancy fanned fantastic far farm
-    farm-raised farmed farmer farmhouse farmstead fashioned fast fat father fatty favored favorite
-    favourite fe featherlight feature featured features feed feel ferment fermentation fermented
-    fest festival festive festivity few fiber fibre field fifteen fifty figure fill filled filling
-    filtered finale finally find fine finely finest finger finish finished finishing fire fired
-    fireside firm firmly first fisherman fitness fix fizzy flair flake flaked flaky flambé flambéed
-    flame flamed flaming flash flat flattened flavor flavored flavorful flavorsome flavour flavoured
-    flavourful flavoursome flecked flight flipped floral floret florida flourish flower fluff fluffy
-    fluted fly foam focus fodmap folded follow followed for foraged forest forever forged forget
-    fork form formerly fortified forty found foundation fountain fourth fraction fragrant france
-    fred free-range frequently fresher freshest freshly freshness freshwater friday friend friendly
-    from front frothed frothy fruity fueled fuelled full-bodied fully fun further fused gallon
-    garden garnish garnished garnishes gather gathering generation generous generously gentle gently
-    genuine georgia get gfa gfo gift gigantic gilded girl give given giving gladly glass glorious
-    glossy glow gluten-conscious gluten-friendly gluten-sensitive gmo gnarly go goan goes going gold
-    golden gone good goodness gooey gorgeous got grab grabbed graced grade gradual grain-fed grandma
-    grandmother grandpa granny granted grass grass-fed grated great greatest greatness greece grey
-    grizzly groovy grove grow growler grown gs guaranteed guest guilt gulf guy habit hall halved
-    halves hammered hand hand-cut hand-dipped hand-dived hand-pulled handcrafted handful handheld
-    handled handmade handpicked hang hanoi happiest happily happiness happy harbor harbour hard
-    hardwood harmoniously harmony harvest has hat hatched have having hawaii hay head health
-    healthiest healthy heap heaped heaping hearth heartier heartland heat heated heavenly heavily
-    heavy height heirloom help helping here hereford heritage hickory hidden high high-protein
-    highest highland highlight highly hill hint his history hit holiday hollowed holy home homegrown
-    homely homestead homestyle homey honest honestly honor honoured hook hope hormone-free hot
-    hothouse hotness hotter hottest hour house houston how hr hrs hug huge hugged hulled humanely
-    hundred hunger hydration hydroponic ibu icelandic iconic icy idaho idea ideal ideally igp ii iii
-    illness imagination imagine imitated immediately immersed imported impossibly impress improved
-    incl included inclusive incorporated increase incredible incredibly indeed india indicated
-    individually indulge indulgence infamous influenced information infused infusion ingredient
-    inherited injected inner innovation insanely inspiration inspired instant instantly instead
-    institution intended intense intensely interest international interpretation into introduced
-    introducing introduction invented invention inverness invited inviting ireland iron irresistible
-    irresistibly is istanbul it ital italy item its jam-packed jammed japan jarred jazz jersey
-    jewelled join journey joy jug juiciest juiciness juicy july junction jungle just kansas kashmiri
-    keep keeps keg kerala keto ketogenic kettle key kicked kickin kind kindly kindness king kiss
-    kissed kitchen kneaded knife knotted know known kobe kosher kyoto label lace laced lachha lacto
-    lacto-fermented ladle lady lake laminated lancashire land largely largest lashed last late
-    lately latest lathered latin lavishly layer layered layering lazy leaf leafy lean learned least
-    leave leavened leaves left legacy legendary leisurely length less let level liberally license
-    lick life lifestyle lifted lightened lightest lighthouse lightly like likely liking lily limited
-    line line-caught linked liquid list literally live lively living ll load loads loaf local
-    locally located location locked lodge loin london lonely long longest look loose loosely lot
-    louis louisiana lounge love loved lovely lovingly low lower lowest loyal lucky lukewarm lump
-    lunchtime luscious lush luxurious luxury macerated mad made madness magically magnificent maine
-    mainly majestic major make maker makes making mama mamma man managed manner many marble marbled
-    marbling marked market married marvellous massaged master masterfully match matchstick
-    matchsticks matter mature matured maui maximum may maybe me meadow mean meant measured medallion
-    mediterranean medley meet meets melbourne melded mellow melt-in-your-mouth melted melting
-    meltingly melty member memorable memory mention mesquite messy method meticulously mexico
-    mi-cuit miami micro mid midday middle midnight midwest might milan mild mildly mile mill million
-    min mind mineral mingled minimum mins minute minutes miscellaneous miss misted mix mixture mkt
-    moderately modern modest modification modified moist molded mom moment monday montana
-    monterey-bay month monthly monument mood moon more morning morsel most mostly mother motion
-    moulded mound mounted mouth mouth-watering mouthful mouthwatering move mp msc much muddled mug
-    mulled multi mumbai must my name named nana napa naples napped nashville nation national native
-    natural naturally nature near nearby nearly neat neatly neck need needed neighborhood
-    neighbourhood nestled nevada new newest newly next nice nicely night nitro no-bake nobody
-    non-gmo nonfat nonna nordic norfolk normal normally north northern northwest norwegian nostalgic
-    note notes nothing nourishing nourishment now nuanced number nutrition nutritional nutritious
-    oak oaxacan obsessed obviously occasion occasionally ocean off offer offered offerings
-    officially often oh old oldest on-the-side once only oozing opal open opening opt orchard order
-    ordered ordering oregon organic organically origin original originally originated orleans osaka
-    other others our out outback outer outrageously outside outstanding oven overflowing overly
-    overnight oversized own owner pacific package packaging packed packet painted pair paired
-    pairing pairings pairs palate pale paleo pampered pan pantry papa paper-thin parched parchment
-    paris park part partially particular particularly partly partnered passed past pasteurised
-    pasteurized pasture pasture-raised patiently patio payment pdo peak pearl peated peel peeled pei
-    per percent perfect perfected perfection perfectly perfumed perhaps personally petal petit pgi
-    photo pick picked picture pierced pile piled pillowy pinch pink piped piping piquant pit
-    pit-smoked pitcher pitmaster pitted pkg place plan planet plank plant plantation plated platinum
-    play pleasant pleasantly please pleaser pleasing pleasure pleated plenty plucked plump plunged
-    pm pod pods point polished pool popped popular popularized portion portioned portland position
+    character charm cheap check cheeky cheerful chef chesapeake-bay chest chewy childhood chill
+    china chip-shop chipped choose chopping chosen christened christmas chunk chunky cigar-shaped
+    city classic classically clay clean clear closed closely cloudy coal coarse coarsely coast
+    coastal cobbled coiled cold-pressed coldbrewed collaboration collection color colorado colorful
+    colossus colour colourful combine combined combines combining come comes comfort comforting
+    coming commitment committed commonly community companion compare competition complement
+    complemented complete completely complex compliment complimentary complimented composed
+    composition compressed comprised concentrated concept concoction condiment condiments condition
+    connoisseur conscious considered consists constructed consume consuming consumption container
+    contemporary contest continental contrast convenient cook cooked cooking cool cooled copper core
+    corn-fed corner cornish corporate cost cottage counter country countryside county couple course
+    cousin cover covered coveted cow cozy cracked crackly cradled craft crafted crammed crave
+    craveable craving create created creative crest crimped crinkle crinkled crisp crisped crispiest
+    crispiness crisply crispness crowd crowned crumbled crumbles crumbly crushed crusty crystal
+    crystallised crystallized cube cuisine culinary cultivated culture cultured cumberland curated
+    cure curl curly currently custom customer customize cut cutting dad daily dallas dangerously
+    dark darling dash day dayboat deal dear deboned decadence deconstructed decorated decoration
+    dedicated deep deeply defined definitely deglazed degree delectable delhi deli delicacies
+    delicacy delicate delicately delicious deliciously deliciousness delightful delightfully
+    delivered delivery demand demi-sec dense depending derived description deshi desi designed
+    desire desired destination details detroit deveined developed devon devoted dfo dhakai diameter
+    dice diet dietary different dig digest digestion dine dine-in diner dining dipped dipping direct
+    directly discount discover dish distilled distinct distinctive distinctly distinguished dive
+    diver divided divine divinely diwali do doc docg dock does dollar dollop domestic don-t done
+    door dotted doused down downtown drained draped dreamy drenched dressed drip dripping drizzle
+    drizzled drop dropped drowned dry-rubbed dubbed due dunked during dusted dusting early
+    early-bird earned earthy easily east easter eastern easy eat eaten eating edge edible edition
+    edward effort elegant elegantly element elevated elevation eleven else embellished embrace
+    emerald emily encased enchanted end endless ends energy england enhanced enhancement enjoy
+    enjoyed enjoyment enlightened enlivened enough enriched entire entirely enveloped equal equally
+    equivalent eruption escape especially essence essential essentially established ethically europe
+    european even evening evenly event eventually ever everest every everybody everyday everyone
+    evolution exactly exceed excellent exceptional exceptionally excited excitement exciting
+    excludes exclusive exclusively exotic expect expedition experience experiment expert expertly
+    explore express exquisite extended extra-virgin extract extracted extraordinary extremely
+    extruded eye fabled fabulous face fact factory fair fairly fall fame familiar famous famously
+    fan fancy fanned fantastic far farm-raised farmed farmer farmhouse farmstead fashioned fast fat
+    father fatty favored favorite favourite fe featherlight feature featured features feed feel
+    ferment fermentation fermented fest festival festive festivity few fiber fibre field fifteen
+    fifty figgy figure fill filled filling filtered finale finally find fine finely finest finger
+    finish finished finishing fire fired fireside firm firmly first fish-bar fisherman fitness fix
+    fizzy flair flake flaked flaky flambé flambéed flame flamed flaming flash flat flattened flavor
+    flavored flavorful flavorsome flavour flavoured flavourful flavoursome flecked flipped floral
+    floret florida flourish flower fluffy fluted fly foam focus fodmap folded follow followed for
+    foraged forest forever forged forget fork form formerly fortified forty found foundation
+    fountain fourth fraction fragrant france fred free-range frequently fresher freshest freshly
+    freshness freshwater friday friend friendly from front frothed frothy fruity fueled fuelled
+    full-bodied fully fun further fused gallon garden garnish garnished garnishes gather gathering
+    generation generous generously gentle gently genuine georgia gift gifting gigantic gilded
+    gingery girl give given giving gladly glass glorious glossy glow gluten-conscious
+    gluten-friendly gluten-sensitive gmo gnarly goan goes going gold golden gone good goodness gooey
+    gorgeous got grab grabbed graced grade gradual grandma grandmother grandpa granny granted grass
+    grated great greatest greatness greece greener grey grizzly groovy grove grow growler grown
+    guaranteed guest guilt gulf guy habit hall halved hammered hand hand-cut hand-dipped hand-dived
+    hand-pulled handcrafted handful handheld handled handmade handpicked hang hanoi happiest happily
+    happiness happy harbor harbour hard hardwood harmoniously harmony harvest has hat hatched have
+    having hawaii hay head health healthiest healthy heap heaped heaping hearth heartier heartland
+    heat heated heavenly heavily heavy height heirloom help helping here hereford heritage
+    heritage-breed hickory hidden high high-protein highest highland highlight highly hill hint his
+    history hit hodo holiday hollowed holy home homegrown homely homestead homestyle homey honest
+    honestly honor honoured hook hope hormone-free hospitality hot-and-sour hothouse hotness hotter
+    hottest hour house houston how hr hrs hug huge hugged hulled humanely hundred hunger hydration
+    hydroponic ibu icelandic iconic icy idaho idea ideal ideally ii iii illness imagination imagine
+    imitated immediately immersed imported impossibly impress improved incl included inclusive
+    incorporated increase incredible incredibly indeed india indicated individually indulge
+    indulgence infamous influenced information infused infusion ingredient inherited injected inner
+    innovation insanely inspiration inspired instant instantly instead institution intended intense
+    intensely interest international interpretation into introduced introducing introduction
+    invented invention inverness invited inviting ireland iron irresistible irresistibly is istanbul
+    it ital italy item its jain jam-packed jammed japan jarred jazz jersey jewelled join journey joy
+    jug juiciest juiciness juicy july junction jungle just kansas kashmiri keep keeps keg kerala
+    keto ketogenic kettle key kicked kickin kind kindly kindness king kiss kissed kitchen kneaded
+    knife knotted know known kobe kosher kulhad kyoto label lace laced lachha lacto lacto-fermented
+    ladle lady lake laminated lancashire land largely largest lashed last late lately latest
+    lathered latin lavishly layer layered layering lazy leaf leafy lean learned least leave leavened
+    left legacy legendary leisurely length less let level liberally license lick life lifestyle
+    lifted lightened lightest lighthouse lightly like likely liking lily limited line line-caught
+    linked liquid list literally live lively living ll load loads loaf locally located location
+    locked lodge london lonely long longest look loose loosely lot louis louisiana lounge love loved
+    lovely lovingly low lower lowest loyal lucky lukewarm lump luncheon lunchtime luscious lush
+    luxurious luxury macerated mad made madness magically magnificent maine mainly majestic major
+    maker makes making mama mamma man managed manner many marble marbled marbling marked market
+    married marvellous massaged master masterfully match matchstick matchsticks mathura matka matter
+    mature matured maui maximum may maybe me meadow mean meant measured mediterranean meet meets
+    melbourne melded mellow melt-in-your-mouth melted melting meltingly melty member memorable
+    memory mention mesquite messy method meticulously mexico mi-cuit miami micro mid midday middle
+    midnight midwest midwestern might milan mildly mile mill million min mind mineral mingled
+    minimum mins minute minutes miscellaneous miss misted mix mixture moderately modern modest
+    modification modified moist molded mom moment monday montana monterey-bay month monthly monument
+    mood moon more morning morsel most mother motion moulded mound mounted mouth mouth-watering
+    mouthful mouthwatering move msc much muddled mug mulled multi mumbai must my mysore name named
+    nana napa naples napped nashville nation national native natural naturally nature near nearby
+    neat neatly need needed neighborhood neighbourhood nestled nevada newest newly next nice nicely
+    night nitro no-bake nobody non-gmo nonfat nonna nordic norfolk normal normally north northern
+    northwest norwegian nostalgic note notes nothing nourishing nourishment now nuanced number
+    nutrition nutritional nutritious oak oaxacan obsessed obviously occasion occasionally ocean off
+    offer offered offerings officially often oh old oldest on-the-side once oozing opal open opening
+    ordering oregon organically origin original originally originated orleans osaka other others our
+    out outback outer outrageously outside outstanding oven overflowing overly overnight oversized
+    own owner pacific package packaging packed packet painted pair paired pairing pairings pairs
+    palate pale paleo pampered pan pantry papa paper-thin parched parchment paris park part
+    particular particularly partnered passed past pasteurised pasteurized pasture pasture-raised
+    pastures patiently patio payment peak pearl peated peel peeled pei per percent perfect perfected
+    perfection perfectly perfumed perhaps personally petal petit pgi photo pick picked picture
+    pierced pile piled pillowy pinch pink piped piping piquant pit pit-smoked pitcher pitmaster
+    pitted pkg pkt place plan plancha-seared planet plank plant plant-forward plantation plated
+    platinum play pleasant pleasantly please pleaser pleasing pleasure pleated plenty plucked plump
+    plunged pm pod pods point polished pool popped popular popularized portioned portland position
     positively possibly pot pour poured powder powdered power practically precisely precision
-    predominantly prefer preference preferred premium prep preparation prepared prepped presentation
-    presented preserved pressed pretty previous previously price priced prickly pride primarily
-    prime primo prince private prize prized probably probiotic process procured produce produced
-    product production professional profile promo promotion prompt proof proper properly proportion
+    predominantly preference preferred premium prep preparation prepared prepped presentation
+    presented preserved pressed pretty previous previously priced prickly pride primarily primo
+    prince private prize prized probably probiotic process procured produce produced product
+    production professional profile promo promotion prompt proof proper properly proportion
     protected protein proud proudly provence provide provided pt pub puffed pulp pumped punch
-    punjabi purchase pure purely purest purple put qty quality quarters queen queensland quest
-    question quick quickly quintessential quite rack radiant rainforest raised rally ramekin rancher
-    range rare rarely rated rather re reach readily ready real really reason receive recent recently
-    reception recipe recognized recommend recommendation recommended recreated redefined reduced
-    reduction referred refill refined refresh refreshing refreshingly refreshment refrigerated regal
-    regarded region regional regularly reheated reimagined reinvented related relax relevant
-    remarkably remember rendered rendition renowned replacement reputation require required
-    requirement reservation reserve responsibly rest restaurant rested resting result return
-    revelation revered revised revisited revolution reward ribbon rich richest richly richness
-    ridged ridiculously right rim rimmed rind ring rinsed ripe ripened ripped rippled rise rising
-    ritual river road roadhouse roasting robed robust rock rolled roman rome room root rotation
-    rough roughly round route row rub rubbed ruby rugged runny rush rustic sacred saddle safely
-    saigon saint sally salty salvation same sample samples sampling san santa sardinia satisfaction
-    satisfied satisfy satisfying satisfyingly saturated saturday savor savored savory savoured
-    savoury say scalded scattered scented school scorched scored scotland scottish scrambled scratch
-    scrumptious sculpted sea sealed seamlessly seaside season seasonal seasonally seasoned seated
-    seattle second section seduction see seeded seedless seem segment segmented segments select
-    selected selection seller selling semi send sensational seoul separated separately serious
-    seriously serve served server service serving set settle several shack shaken shape shaped shard
-    share sharp sharpened sharpness shavings she shed sheet shell shelled shiny shipped shocked shop
-    shore short shot should shoulder show showered shred shredding shreds shucked sicilian sicily
-    sifted sight signature signed silky silver similar simple simplest simply since sinful sinfully
-    sip sister sit situated sixteen size sized sizzle sizzled sizzling skilfully skilled skillet
-    skillfully skin skin-on skinless skinned sky slab slathered slaughtered slightly sliver slivered
-    slow slow-simmered slowly smaller smallest smashed smeared smile smoke smokey smokiness smoky
-    smooth smoothly smoothness snappy snipped snow so soaked soaking socarrat soft softened softly
-    softness sold solely solo solution some someone somerset something sometimes sonoma soon
-    soothing sophisticated sophistication sorted soul source sourced sourness sous-vide south
-    southern southwest southwestern spain sparkle sparkling spear speciality specially specialty
-    specifically specified speckled spectacular speed spent spherified spiced spiciest spiciness
-    spiked spiralized spirited splash splendid split spoon spoonful spot spotted sprayed spread
-    sprig spring sprinkle sprinkled sprinkling sprouted squeeze squeezed st staff stained stalk
-    stalks stamped stand standard staple start started starting state statement station stay
-    steakhouse steaming steamy steeped stellar stem stemmed step stick still stir stirred stoked
-    stone stop store storied story straight strained streaked street strength stretch strictly
-    strike strip stripped strong structured studded stunning style subject sublime submerged
-    substantial subtle subtly succulent such suffolk suggest suggested suggestion suit suitable
-    summer sumptuous sun sun-kissed sun-ripened sunday sunny sunshine super superb supercharged
-    superfood superior supersized supplement supplied supply support supremely sure surely
+    punjabi purchase pure purely purest purple put qty quality queen queensland quest question quick
+    quickly quintessential quite radiant rainforest raised rakhi rally ramekin rancher range rarely
+    rated rather re reach readily ready real really reason receive recent recently reception recipe
+    recognized recommend recommendation recommended recreated redefined reduced reduction referred
+    refill refined refresh refreshing refreshingly refreshment refrigerated regal regarded region
+    regional regularly reheated reimagined reinvented related relax relevant remarkably remember
+    rendered rendition renowned replacement reputation require required requirement reservation
+    reserve responsibly rest restaurant rested resting result return revelation revered revised
+    revisited revolution reward ribbon rich richest richly richness ridged ridiculously right rim
+    rimmed rind ring rinsed ripe ripened ripped rippled rise rising ritual road roadhouse roasting
+    robed robust rock rodizio rolled roman rome room root rotation rough roughly round route row rub
+    rubbed ruby rugged runny rush rustic sacred sada safely saigon saint sally salty salvation same
+    sample samples sampling san santa sardinia satisfaction satisfied satisfy satisfying
+    satisfyingly saturated saturday savor savored savory savoured savoury say scalded scattered
+    scented school scorched scored scotland scottish scrambled scratch scrumptious sculpted sea
+    sealed seamlessly seaside season seasonally seasoned seated seattle second section seduction see
+    seeded seedless seem segment segmented select selected seller selling semi send sensational
+    seoul separated separately serious seriously serve served server service set settle several
+    shack shaken shape shaped shard share sharp sharpened sharpness shavings she shed sheet shell
+    shelled shiny shipped shocked shop shore short shot should show showered shred shredding shreds
+    shucked sicilian sicily sifted sight signature signed silky silver similar simple simplest
+    simply since sinful sinfully sip sister sit situated sixteen size sized sizzle sizzled sizzling
+    skilfully skilled skillet skillfully skin skin-on skinned sky slab slathered slaughtered
+    slightly sliver slivered slow slow-simmered slowly smaller smallest smashed smeared smile smoke
+    smokey smokiness smoky smooth smoothly smoothness snappy snipped so soaked soaking socarrat soft
+    softened softly softness sold solely solo solution some someone somerset something sometimes
+    sonoma soon soothing sophisticated sophistication sorted soul source sourced sourness sous-vide
+    south southern southwest southwestern spain sparkle sparkling spear speciality specially
+    specialty specifically specified speckled spectacular speed speedy spent spherified spiced
+    spiciest spiciness spiked spiralized spirited splash splendid split spoon spoonful spot spotted
+    sprayed spread sprig spring sprinkle sprinkled sprinkling sprouted squeeze squeezed st staff
+    stained stalk stalks stamped stand standard staple start started starting state statement
+    station stay steakhouse steaming steamy steeped stellar stem stemmed step stick still stir
+    stirred stoked stone stop store storied story straight strained streaked street strength stretch
+    strictly strike strip stripped strong structured studded stunning style subject sublime
+    submerged substantial subtle subtly succulent such suffolk suggest suggested suggestion suit
+    suitable summer sumptuous sun sun-kissed sun-ripened sunday sunny sunshine super superb
+    supercharged superfood superior supersized supplied supply support supremely sure surely
     surprisingly surrounded sustainable sustainably swathed sweated sweetest sweetly sweetness
     swimming swirled swirls sydney table tableside tailored take take-out takeaway taken takeout
     talented tall tamed tang tanginess tangled tangy tantalizing tap tapped tartness tasmanian taste
-    tastebuds tastefully tastes tastiest tasting tasty tavern tax tbsp teamed teaspoon ted tell
-    temperature tempered tempest temporarily tempted tempting tended tender tenderest tenderised
-    tenderized tenderly tenderness tennessee terrific test testament tested texas texture than thank
-    thanks that their them then there these they thick thick-cut thickened thicker thickest thickly
+    tastebuds tastefully tastes tastiest tasty tavern tax tbsp teamed teaspoon ted tell temperature
+    tempered tempest temporarily tempted tempting tended tender tenderest tenderised tenderized
+    tenderly tenderness tennessee terrific test testament tested texas texture than thank thanks
+    that their them then there these they thick thick-cut thickened thicker thickest thickly
     thickness thing think thinly third thirst thirty this thoroughly those though thought
     thoughtfully threaded through throughout thursday tickled tidy tied tier tiered tightly till
-    time timeless tin tinged tingly tinned tiny tip tipped tips tired tm to to-go toasty today
-    together togetherness tokyo ton tonight too top topped topping torched torn toss tossed total
-    totally touch tough tournament town tradition traditional traditionally trail trained
-    transformed tray treat treatment tri trimmed trip tropical true truest truly trust try tsp tub
-    tubes tucked tuesday tumble tumbleweed turn turned tuscan tuscany twice twice-cooked twirl
-    twisted type typical typically ugly uk ultimately ultra unadorned unapologetically unbeatable
+    time timeless tin tinged tingly tinned tiny tip tipped tired to to-go toasty today together
+    togetherness tokyo ton tonight too top topped topping torched torn toss tossed total totally
+    touch tough tournament town tradition traditional traditionally trail trained transformed treat
+    treatment tri tri-color trimmed trip tropical true truest truly trust tsp tub tubes tucked
+    tuesday tumble tumbleweed turn turned tuscan tuscany twice twice-cooked twirl twisted type
+    typical typically ugly uk ultimately ultra unadorned unapologetically unbaked unbeatable
     unbelievably unbleached uncle uncooked uncured undeniably under undercooked understated
     undisputed undoubtedly undressed unexpected unfiltered unforgettable unfortunately unique
     uniquely unit unleashed unleavened unlike unlimited unmatched unparalleled unpasteurised
     unpasteurized unpeeled unrefined unrivaled unrivalled unsalted unseasoned untamed until unusual
     up updated upon uptown urban us usa usda use used using usual usually utensils utterly vacation
-    vacuum valley variation varied varies variety various vary vast vat veiled veined velvety venice
-    verified vermont versatile very vessel vgo vibrant view village vine vine-ripened vineyard
-    vintage virgin virginia virtually visit visually vitamin vo voted wait wake wales walk wall want
-    warmed warming warmly warmth warned warning was washed washington watch watershed wave way we
-    wedge wednesday week weekday weekend weekly weigh weighing weight welcome well well-done
-    wellness were west western wet wet-aged wharf what whatever wheel when where whether which while
-    whip whipped whirled whisked who whole30 wholesome why wicked wickedly wide widely wild
-    wild-caught wilderness wildest wildflower wildly will wilted wiltshire window winner winning
-    winter wired wisconsin wisely wish within wonder wonderful wonderfully wood wooden woodland work
-    works world worldly worth would wow wrapped xs yard year yearly yes yet york yorkshire you young
-    youngest your yours yucatan yukon yum yummy zealand zest zesty zing zingy zipped hodo gingery
-    figgy bejewelled unbaked coldbrewed luncheon airline plant-forward tri-color speedy hospitality
+    vacuum variation varied varies variety various vary vast vat veiled veined velvety venice
+    verified vermont versatile very vessel vibrant viet view village vine vine-ripened vintage
+    virgin virginia visit visually vitamin voted wait wake wala wales wali walk wall warmed warming
+    warmly warmth warned warning was washed washington watch watershed wave way we wedge wednesday
+    week weekday weekend weekly weigh weighing weight welcome well wellness were west western wet
+    wet-aged wharf what whatever where whether which while whipped whirled whisked who whole30
+    wholesome why wicked wickedly wide widely wild wilderness wildest wildflower wildly will wilted
+    wiltshire window winner winning winter wired wisconsin wisely wish with-bone with-bones within
+    wonder wonderful wonderfully wood wooden woodland work works world worldly worth would wow
+    wrapped xs yard year yearly yes yet york yorkshire you young youngest your yours yucatan yukon
+    yum yummy zealand zest zesty zing zingy zipped

@@ -1,0 +1,120 @@
+import { isA, isAnyOf } from '../catalog/catalog.js';
+import { isAmong, isBread, isDish, isTopping } from '../catalog/kinship.js';
+import { mentionsIn, termsIn } from '../line/line.js';
+import { isNarrowed } from '../plate/subject.js';
+
+const MAIN_FILLINGS = ['egg', 'cheese', 'cured meat', 'turkey bacon'];
+const FILLINGS = [
+  ...MAIN_FILLINGS,
+  'tomato',
+  'onion',
+  'cucumber',
+  'lettuce',
+  'watercress',
+  'avocado',
+];
+
+const SAUCE_WORD =
+  /(?:sauce|dressing|vinaigrette|mayo|mayonnaise|aioli|salsa|gravy|chutney|relish)$/;
+
+const PLURAL = /[^su]s$/;
+
+export const isSubstantial = ({ food }) =>
+  isDish(food) ||
+  isA(food, 'cheese') ||
+  ['protein', 'starch', 'vegetable', 'fruit', 'drink', 'sweet'].includes(food.role);
+
+const hasCut = (phrases) => phrases.some(({ styles }) => styles.some(({ noun }) => noun));
+
+/** Whether a phrase says what form its foods take: beside another, as a cut, or as a sauce. */
+const isPlated = (phrase) =>
+  Boolean(phrase.governor) || hasCut([phrase]) || SAUCE_WORD.test(phrase.terms.at(-1).text);
+
+/** "Bacon cheddar" and "Honey buffalo" are what goes on something that the line does not name. */
+function namesOnlyToppings({ line, heading, namedFoods, amounts }) {
+  // Labneh with za'atar is a dish, and so are many such pairs outside English.
+  if (line.lang !== 'en' && !namedFoods.some((food) => isA(food, 'cured meat'))) return false;
+  const named = mentionsIn(line.name).filter((mention) => !isNarrowed(mention));
+  return (
+    !heading?.course &&
+    !line.name.some(isPlated) &&
+    (named.length > 1 || amounts.main || amounts.richness > 1) &&
+    namedFoods.every(isTopping)
+  );
+}
+
+/** "Egg & cress", or a fancy name for cheddar, pickles and mustard, fills something unnamed. */
+function listsOnlyFillings({ line, heading, namedFoods }) {
+  const isFilling = (food) => isTopping(food) || isAnyOf(food, FILLINGS);
+  const isNickname = mentionsIn(line.name).length === 0;
+  const isPair =
+    line.lang === 'en' &&
+    mentionsIn(line.name).filter((one) => !isNarrowed(one)).length > 1 &&
+    !line.name.some(isPlated);
+  const [opening] = namedFoods;
+  if (heading?.course || !opening) return false;
+  return isNickname
+    ? isTopping(opening)
+    : isPair &&
+        namedFoods.every(isFilling) &&
+        namedFoods.some((food) => isAnyOf(food, MAIN_FILLINGS));
+}
+
+/** "Fillet in cream sauce" does not say of what. */
+const isCutOfNothing = ({ line, namedFoods }) =>
+  hasCut(line.name) && namedFoods.every((food) => !isSubstantial({ food }));
+
+/** A dessert called "Tartufo" is no mushroom, and a main called "Vodka sauce" is more than sauce. */
+function isOutOfPlace({ lead, heading }) {
+  if (!lead) return false;
+  if (heading?.course === 'dessert') return isAmong(lead, ['meat', 'fish', 'vegetable']);
+  return heading?.course === 'main' && !isSubstantial({ food: lead });
+}
+
+/** "With tuna" does not say what is, where Polish "filet z dorsza" is a fillet of cod. */
+const isOnlyServedWith = ({ subject, line }) =>
+  Boolean(subject?.phrase.governor) && !hasCut(line.name.slice(0, 1));
+
+/** A name up to its first "with", comma or bracket. */
+function headOf(name) {
+  const end = name.findIndex(({ link }, i) => i > 0 && link !== 'and');
+  return end < 0 ? name : name.slice(0, end);
+}
+
+/** "Roulé à la fraise" is more than strawberries, and does not say what is rolled. */
+const isShapeOfSomething = ({ line }) =>
+  termsIn(headOf(line.name)).some(({ meaning }) => meaning?.key === 'shape');
+
+const isPartOfName = ({ meaning }) => Boolean(meaning) && !['unit', 'claim'].includes(meaning.kind);
+
+/**
+ * An English name ends in what it is. So "Lamb lovelies" and "Mango fluff" are something made of
+ * that food, and "Chicken Afghani" is a recipe, unless a description spells it out.
+ */
+function endsInCoinage({ line, course }) {
+  const head = headOf(line.name);
+  const { meaning, text } = termsIn(head).findLast(isPartOfName) ?? {};
+  if (line.lang !== 'en' || !meaning || meaning.key === 'cut') return false;
+  if (['filler', 'size'].includes(meaning.kind) && PLURAL.test(text)) return true;
+  if (course === 'drink' || mentionsIn(line.description).length > 1) return false;
+  const isIdle = ['filler', 'cuisine'].includes(meaning.kind) || meaning.key === 'menu';
+  return isIdle && mentionsIn(head).length > 0;
+}
+
+/** Salami has no diameter, but a pizza or a sub has. */
+const isMeasuredAcross = ({ amounts, namedFoods }) =>
+  Boolean(amounts.inches) && !namedFoods.some(isBread);
+
+/** The signs that a line with no dish is more than the plate of its foods that we make of it. */
+const SIGNS_OF_A_DISH = [
+  namesOnlyToppings,
+  listsOnlyFillings,
+  isCutOfNothing,
+  isShapeOfSomething,
+  endsInCoinage,
+  isMeasuredAcross,
+  isOutOfPlace,
+  isOnlyServedWith,
+];
+
+export const hidesDish = (plate) => SIGNS_OF_A_DISH.some((shows) => shows(plate));

@@ -1,0 +1,61 @@
+/** A number this great beside a claim is "100%" or kcal, and no surcharge. */
+const DEAREST_EXTRA = 99;
+
+const says = (phrase, key) => phrase.terms.some((term) => term.meaning?.key === key);
+
+const isPrice = ({ number }) => number <= DEAREST_EXTRA;
+
+/** "Gluten-free base +2" and "vegan £1" are for sale, where a price after a name is the dish's. */
+function hasSurcharge(phrase, next) {
+  if (next?.link === 'and') return next.terms.every(isPrice);
+  const isAside = phrase.field !== 'name' || phrase.bracketed;
+  // Of a price with its currency, only a comma is left.
+  const wasPriced = next?.after === 'comma' && next.terms.length === 0;
+  return isAside && (wasPriced || isPrice(phrase.terms.at(-1)));
+}
+
+/** "Try it vegan", and "vegan without the feta". */
+const isConditional = (phrase) =>
+  phrase.mentions.length === 0 &&
+  (says(phrase, 'hedge') ||
+    phrase.omitted.some(({ kind, allergens }) => kind === 'sauce' || allergens?.length > 0));
+
+/** "Lasagne (meat / vegan)". */
+const isSlashedChoice = ({ field, link, claims }, previous) =>
+  field === 'name' &&
+  link === 'slash' &&
+  previous?.bracketed &&
+  previous.claims.length === 0 &&
+  claims.some(({ stated }) => stated);
+
+/** Applies the words that speak of a whole sentence, or of everything inside brackets. */
+export function closeSentence(phrases, { isQuestion } = {}) {
+  const onRequest = isQuestion || phrases.some((phrase) => says(phrase, 'on request'));
+  const lastTrace = phrases.findLastIndex((phrase) => says(phrase, 'may be contained'));
+  let doubt;
+  phrases.forEach((phrase, i) => {
+    if (phrase.link === 'may contain' || phrase.link === 'add') doubt = phrase.link;
+    else if (['contains', 'served with'].includes(phrase.link)) doubt = undefined;
+    const trace = i <= lastTrace && phrase.mentions.every(({ food }) => food.kind === 'ingredient');
+    phrase.doubt = trace ? 'may contain' : doubt;
+    const next = phrases[i + 1];
+    phrase.choice =
+      phrase.governor === 'choice of' ||
+      phrase.link === 'or' ||
+      next?.link === 'or' ||
+      isSlashedChoice(phrase, phrases[i - 1]);
+    const isOffer =
+      phrase.claims.length > 0 && (hasSurcharge(phrase, next) || isConditional(phrase));
+    // What is only on offer may be in the dish, but takes nothing out of it.
+    phrase.optional = onRequest || isOffer || Boolean(phrase.doubt);
+    if (phrase.optional || (phrase.choice && phrase.mentions.length === 0)) {
+      phrase.claims = [];
+      phrase.omitted = [];
+      if (isOffer || phrase.doubt === 'may contain' || says(phrase, 'on request')) {
+        phrase.conceded = phrase.terms.filter(({ claim, omitted }) => claim || omitted);
+      }
+    } else if (phrase.link === 'instead of') {
+      phrase.omitted.push(...phrase.mentions.splice(0, 1).map(({ food }) => food));
+    }
+  });
+}
