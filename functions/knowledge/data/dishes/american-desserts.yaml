@@ -253,7 +253,7 @@ dishes:
     defining: sweet yeast dough 102, cinnamon 2
     usual: brown sugar 19, butter 11, cream cheese frosting 25, dough improver 0.5
     occasional: pecan
-    names: { en: cinnamon bun | cinnamon swirl | cinnamon whirl | cinnamon scroll, es: rollo de canela | rol de canela, de: zimtschnecke | franzbrötchen, nl: kaneelbroodje, pl: cynamonka, cs: skořicový šnek, ru: булочка с корицей | улитка с корицей, tr: tarçınlı rulo, ar: سينامون رول | سينابون, th: ซินนามอนโรล, zh: 肉桂卷, ja: シナモンロール, ko: 시나몬롤, he: סינבון | שבלול קינמון, sv: kanelsnäcka, pt: rolinho de canela, bg: канелено руло | канелено охлювче, uk: синабон | булочка з корицею }
+    names: { en: cinnamon bun | cinnamon swirl | cinnamon whirl | cinnamon scroll, es: rollo de canela | rol de canela, de: zimtschnecke | franzbrötchen, nl: kaneelbroodje, pl: cynamonka, cs: skořicový šnek, ru: булочка с корицей | улитка с корицей | синнабон, tr: tarçınlı rulo, ar: سينامون رول | سينابون, th: ซินนามอนโรล, zh: 肉桂卷, ja: シナモンロール, ko: 시나몬롤, he: סינבון | שבלול קינמון, sv: kanelsnäcka, pt: rolinho de canela, bg: канелено руло | канелено охлювче, uk: синабон | булочка з корицею }
 
   sticky bun:
     course: dessert
@@ -465,7 +465,7 @@ dishes:
     defining: dark chocolate 55, egg 42
     usual: butter 34, sugar 28
     occasional: almond flour, hazelnut
-    names: { en: flourless chocolate torte | chocolate nemesis | flourless torte }
+    names: { en: flourless chocolate torte | chocolate nemesis | flourless torte, he: נמסיס }
 
   pot de crème:
     course: dessert
@@ -571,7 +571,7 @@ dishes:
     defining: croissant dough 75
     usual: pastry cream 25, icing 14, vegetable oil 10
     occasional: almond
-    names: { en: cruffin | croissant doughnut | croissant donut | croffle | yum yum doughnut | cronut }
+    names: { en: cruffin | croissant doughnut | croissant donut | croffle | yum yum doughnut | cronut, ru: краффин, uk: крафін }
 
   maple bar:
     like: doughnut

@@ -45,7 +45,7 @@ dishes:
     defining: chicken 68, breading 36
     usual: vegetable oil 15, salt 1.2
     occasional: soy protein
-    names: { en: nuggets | chicken bites | chicken fries | chicken rings | dino nuggets, es: nuggets de pollo, de: hähnchennuggets | crossies | hähnchen-crossies | chicken crossies | knusperhähnchen | hähnchen-dippers, nl: kipnuggets, pl: nuggetsy, cs: kuřecí nugety | nugetky | rarášci, ru: наггетсы, uk: нагетси, bg: нъгетс | нагетс | нъгети, el: κοτομπουκιές, ar: ناجتس | ناغتس | نجتس | ناجت | نقتس, he: נאגטס | נגטס, hi: नगेट्स, th: นักเก็ต | นักเกต, id: nugget | naget | nuget, ms: nuget, zh: 炸鸡块 | 上校鸡块 | 鸡乐块, ja: チキンナゲット | ナゲット, ko: 치킨너겟 | 너겟 | 너깃 | 용가리, vi: bánh gà, it: crocchette di pollo | pepite di pollo, pt: steak de frango | chickenitos | tekitos }
+    names: { en: nuggets | chicken bites | chicken fries | chicken rings | dino nuggets, es: nuggets de pollo, de: hähnchennuggets | crossies | hähnchen-crossies | chicken crossies | knusperhähnchen | hähnchen-dippers, nl: kipnuggets, pl: nuggetsy, cs: kuřecí nugety | nugetky | rarášci, ru: наггетсы, uk: нагетси, bg: нъгетс | нагетс | нъгети, el: κοτομπουκιές | νάγκετς, ar: ناجتس | ناغتس | نجتس | ناجت | نقتس, he: נאגטס | נגטס, hi: नगेट्स, th: นักเก็ต | นักเกต, id: nugget | naget | nuget, ms: nuget, zh: 炸鸡块 | 上校鸡块 | 鸡乐块, ja: チキンナゲット | ナゲット, ko: 치킨너겟 | 너겟 | 너깃 | 용가리, vi: bánh gà, it: crocchette di pollo | pepite di pollo, pt: steak de frango | chickenitos | tekitos, tr: nagıt | naget }
 
   popcorn chicken:
     course: snack
@@ -53,7 +53,7 @@ dishes:
     pieces: 16
     defining: chicken breast 105, seasoned flour coating 50
     usual: vegetable oil 22
-    names: { en: chicken poppers | chicken popcorn, zh: 鸡米花, ko: 팝콘치킨 | 치킨팝 | 치킨볼, vi: gà viên | gà popcorn | gà lắc, ar: بوب كورن دجاج, hi: चिकन पॉपकॉर्न, th: ไก่ป๊อป | ไก่ป๊อบ, id: ayam popcorn | ayam pokpok | pokpok, ms: ayam popcorn | popcorn ayam, es: palomitas de pollo }
+    names: { en: chicken poppers | chicken popcorn, zh: 鸡米花, ko: 팝콘치킨 | 치킨팝 | 치킨볼, vi: gà viên | gà popcorn | gà lắc, ar: بوب كورن دجاج, hi: चिकन पॉपकॉर्न, th: ไก่ป๊อป | ไก่ป๊อบ, id: ayam popcorn | ayam pokpok | pokpok, ms: ayam popcorn | popcorn ayam, es: palomitas de pollo, ru: попкорн из курицы | куриный попкорн, uk: курячий попкорн }
 
   fried chicken:
     course: main
@@ -359,7 +359,7 @@ dishes:
     main: chicken breast
     defining: chicken breast 200, lemon juice 22, caper 12
     usual: butter 30, wheat flour 14, white wine 35, olive oil 12, chicken stock 45, salt 1
-    names: { en: piccata }
+    names: { en: piccata, ar: بيكاتا }
 
   chicken francese:
     like: chicken piccata
@@ -496,7 +496,7 @@ dishes:
     pieces: 10
     defining: shrimp 125
     usual: breading 55, vegetable oil 24, cocktail sauce 30, soybean oil 1.7
-    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp | nashville hot shrimp, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos, pt: camarão empanado, nl: butterfly garnalen | vlindergarnalen }
+    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp | nashville hot shrimp, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos, pt: camarão empanado, nl: butterfly garnalen | vlindergarnalen, ru: попкорн из креветок | креветки попкорн, uk: попкорн з креветок }
 
   coconut shrimp:
     course: starter
@@ -512,7 +512,7 @@ dishes:
     defining: shrimp 150
     usual: seasoned flour coating 45, vegetable oil 24, mayonnaise 40, sriracha 10, sugar 10, soybean oil 2
     occasional: sesame
-    names: { en: dynamite shrimp | kung hom pha | goong hom pha | goong hom pa, ar: ديناميت شرمب | ديناميت روبيان | روبيان ديناميت | جمبري ديناميت }
+    names: { en: dynamite shrimp | kung hom pha | goong hom pha | goong hom pa, ar: ديناميت شرمب | ديناميت روبيان | روبيان ديناميت | جمبري ديناميت, ru: креветки васаби, uk: креветки васабі }
 
   fried calamari:
     course: starter

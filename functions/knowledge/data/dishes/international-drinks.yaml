@@ -20,7 +20,7 @@ dishes:
     defining: milk 290
     usual: syrup 35, whipped cream 20, cream 85, sugar 45
     occasional: malted milk, egg yolk, soy lecithin
-    names: { en: shake | milk shake | thickshake | shakes | freakshake, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 }
+    names: { en: shake | milk shake | thickshake | shakes | freakshake, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크, tr: milkşeyk }
 
   protein shake:
     course: drink
@@ -40,7 +40,7 @@ dishes:
     main: milk
     defining: milk 180, espresso 40
     occasional: cocoa
-    names: { es: capuchino, de: wiener melange | melange, pt: capuccino, ru: капучино, uk: капучино, bg: капучино, el: καπουτσίνο, tr: kapuçino, ar: كابتشينو, he: קפוצ'ינו, hi: कैपुचीनो, th: คาปูชิโน่ | คาปู, id: kapucino | capucino | cappucino | capuccino | capcin, zh: 卡布奇诺 | 卡布基诺 | 卡布其诺 | 卡布奇洛, ja: カプチーノ, ko: 카푸치노 }
+    names: { es: capuchino, de: wiener melange | melange, pt: capuccino, ru: капучино, uk: капучино, bg: капучино, el: καπουτσίνο, tr: kapuçino, ar: كابتشينو, he: קפוצ'ינו, hi: कैपुचीनो | कैपुचिनो, th: คาปูชิโน่ | คาปู, id: kapucino | capucino | cappucino | capuccino | capcin, zh: 卡布奇诺 | 卡布基诺 | 卡布其诺 | 卡布奇洛, ja: カプチーノ, ko: 카푸치노 }
 
   flat white:
     course: drink
@@ -79,7 +79,7 @@ dishes:
     defining: coffee 260
     usual: ice 100, syrup 12
     occasional: milk
-    names: { en: cold brew | nitro cold brew, es: café con hielo | café helado, fr: café glacé, it: caffè freddo | shakerato, pt: café gelado, nl: ijskoffie, sv: iskaffe, cs: ledová káva, ru: айс кофе | колд брю, el: φρέντο εσπρέσο | φραπέ | φρέντο, zh: 冰咖啡 | 冷萃, ja: アイスコーヒー, ko: 콜드브루 | 아이스커피, tr: soğuk kahve, ar: آيس كوفي, he: קפה קר, th: โคลด์บรูว์, bg: айс кафе | студено кафе, uk: холодна кава }
+    names: { en: cold brew | nitro cold brew, es: café con hielo | café helado, fr: café glacé, it: caffè freddo | shakerato, pt: café gelado, nl: ijskoffie, sv: iskaffe, cs: ledová káva, ru: айс кофе | колд брю | бамбл, el: φρέντο εσπρέσο | φραπέ | φρέντο, zh: 冰咖啡 | 冷萃, ja: アイスコーヒー, ko: 콜드브루 | 아이스커피, tr: soğuk kahve, ar: آيس كوفي, he: קפה קר, th: โคลด์บรูว์, bg: айс кафе | студено кафе, uk: холодна кава }
 
   frappe:
     course: drink

@@ -5,7 +5,7 @@ dishes:
     generic: true
     usual: mixed greens 100, tomato 50, cucumber 40, onion 12, carrot 15, salad dressing 35, salt 0.5
     occasional: cheese, crouton, walnut
-    names: { es: ensalada, fr: salade, it: insalata | insalatona, de: salat | salatteller, pt: salada, nl: salade, sv: sallad, pl: sałatka, cs: salát | salátek | šalát, ru: салат, uk: салат, bg: салата, el: σαλάτα, tr: salata | salatası, ar: سلطة | سالاد, he: סלט, hi: सलाद, th: สลัด, vi: xa lát | salad | sa lát | xà lách trộn | rau trộn | salat | sa lat, id: salad, ms: salad, zh: 沙拉 | 色拉 | 沙律, ja: サラダ, en: sald }
+    names: { es: ensalada, fr: salade, it: insalata | insalatona, de: salat | salatteller, pt: salada, nl: salade, sv: sallad, pl: sałatka, cs: salát | salátek | šalát | šalátom, ru: салат, uk: салат, bg: салата, el: σαλάτα, tr: salata | salatası, ar: سلطة | سالاد, he: סלט, hi: सलाद, th: สลัด, vi: xa lát | salad | sa lát | xà lách trộn | rau trộn | salat | sa lat, id: salad, ms: salad, zh: 沙拉 | 色拉 | 沙律, ja: サラダ, en: sald }
 
   soup:
     course: soup
@@ -91,7 +91,7 @@ dishes:
     defining: pizza dough 230
     usual: mozzarella 110, tomato sauce 90, olive oil 6
     occasional: parmesan
-    names: { en: pizzetta | flatbread pizza | apizza | za | thin crust | hand tossed crust | hand tossed pizza | thin crust pizza | thick crust | original crust, es: pizza | pizzeta | pizzetas, fr: pizza, it: pizza | pizze | pinsa, de: pizza | pizzen, pt: pizza | brotinho | pizza broto, nl: pizza, sv: pizza, pl: pizza | pizzerinka, cs: pizza, ru: пицца, uk: піца, bg: пица, el: πίτσα, tr: pizza, ar: بيتزا, he: פיצה, hi: पिज़्ज़ा | पिज्जा | पिजा, th: พิซซ่า | พิชซ่า, vi: bánh pizza, id: piza, ms: piza, zh: 披萨 | 比萨 | 批萨 | 匹萨 | 比萨饼, ja: ピザ | ピッツァ, ko: 피자 }
+    names: { en: pizzetta | flatbread pizza | apizza | za | thin crust | hand tossed crust | hand tossed pizza | thin crust pizza | thick crust | original crust, es: pizza | pizzeta | pizzetas, fr: pizza, it: pizza | pizze | pinsa, de: pizza | pizzen, pt: pizza | brotinho | pizza broto, nl: pizza, sv: pizza, pl: pizza | pizzerinka, cs: pizza, ru: пицца | пинца | римская пицца, uk: піца | пінца | пінса, bg: пица | пинса, el: πίτσα, tr: pizza, ar: بيتزا, he: פיצה, hi: पिज़्ज़ा | पिज्जा | पिजा, th: พิซซ่า | พิชซ่า, vi: bánh pizza, id: piza, ms: piza, zh: 披萨 | 比萨 | 批萨 | 匹萨 | 比萨饼, ja: ピザ | ピッツァ, ko: 피자 }
 
   bowl:
     course: main
@@ -143,7 +143,7 @@ dishes:
     generic: true
     defining: pancake batter 220
     usual: syrup 35, butter 10, sugar syrup 40
-    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen, pt: panqueca | panquequinha, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar | plätt, pl: racuchy | placuszki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες, tr: pankek, ar: بان كيك | بانكيك | جباب, he: פנקייק, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
+    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen, pt: panqueca | panquequinha, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar | plätt, pl: racuchy | placuszki | pankejki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες | πανκέικ | πανκέικς, tr: pankek, ar: بان كيك | بانكيك | جباب, he: פנקייק, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
 
   crepe:
     course: dessert
@@ -162,7 +162,7 @@ dishes:
     defining: pancake batter 160
     usual: butter 16, syrup 30
     occasional: pecan
-    names: { en: belgian waffle | waffles | eggo | wafflewich, es: gofre | wafle, fr: gaufre, it: waffel, de: waffel, pt: waffle, nl: wafel, sv: våffla | våfflor, pl: gofr | gofry, cs: vafle, ru: вафля | вафли, uk: вафлі, bg: гофрета | белгийска вафла, el: βάφλα, tr: waffle, ar: وافل, he: וופל בלגי, hi: वॉफल, th: วาฟเฟิล, vi: bánh quế, id: wafel, ms: wafel, zh: 华夫饼 | 窝夫 | 格仔饼 | 华夫, ja: ワッフル, ko: 와플 | 크로플 }
+    names: { en: belgian waffle | waffles | eggo | wafflewich, es: gofre | wafle, fr: gaufre, it: waffel, de: waffel, pt: waffle, nl: wafel, sv: våffla | våfflor, pl: gofr | gofry, cs: vafle, ru: вафля | вафли, uk: вафлі, bg: гофрета | белгийска вафла, el: βάφλα, tr: waffle | vafıl, ar: وافل, he: וופל בלגי, hi: वॉफल | वफ़ल, th: วาฟเฟิล, vi: bánh quế, id: wafel, ms: wafel, zh: 华夫饼 | 窝夫 | 格仔饼 | 华夫, ja: ワッフル, ko: 와플 | 크로플 }
 
   pie:
     course: main
@@ -330,7 +330,7 @@ dishes:
     defining: egg 120
     usual: butter 10, milk 16, salt 0.4
     occasional: cream, soybean oil
-    names: { en: two scrambled | three scrambled, es: huevos revueltos | revuelto, fr: œufs brouillés | brouillade, it: uova strapazzate, de: rührei | eierspeise, pt: ovos mexidos, nl: roerei, sv: äggröra, pl: jajecznica, cs: míchaná vejce | míchaná vajíčka, ru: скрэмбл | яичница-болтунья, uk: скрембл, bg: бъркани яйца, el: αυγά σκραμπλ, ar: بيض مخفوق | سكرامبل, he: ביצה מקושקשת | מקושקשת, th: ไข่คน | ไข่กวน, vi: trứng bác, id: telur orak-arik | orak arik | orak arik telur | telor orak arik, zh: 美式炒蛋, ja: スクランブルエッグ, ko: 스크램블에그 | 스크램블 | 에그스크램블 | 스크럼블, ms: telur hancur, tr: çırpılmış yumurta }
+    names: { en: two scrambled | three scrambled, es: huevos revueltos | revuelto, fr: œufs brouillés | brouillade, it: uova strapazzate, de: rührei | eierspeise, pt: ovos mexidos, nl: roerei, sv: äggröra, pl: jajecznica, cs: míchaná vejce | míchaná vajíčka, ru: скрэмбл | яичница-болтунья, uk: скрембл, bg: бъркани яйца, el: αυγά σκραμπλ | σκραμπλ, ar: بيض مخفوق | سكرامبل, he: ביצה מקושקשת | מקושקשת, th: ไข่คน | ไข่กวน, vi: trứng bác, id: telur orak-arik | orak arik | orak arik telur | telor orak arik, zh: 美式炒蛋, ja: スクランブルエッグ, ko: 스크램블에그 | 스크램블 | 에그스크램블 | 스크럼블, ms: telur hancur, tr: çırpılmış yumurta }
 
   fried egg:
     course: side

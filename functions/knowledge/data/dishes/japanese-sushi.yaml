@@ -134,7 +134,7 @@ dishes:
     defining: sushi rice 140, nori 2, avocado 30
     usual: surimi 42, cucumber 20, mayonnaise 10, sesame 3, soy sauce 6
     occasional: crab, tobiko
-    names: { en: california maki | california sushi roll, fr: california, ru: ролл калифорния | калифорния, uk: каліфорнія, zh: 加州卷, ja: カリフォルニアロール, ko: 캘리포니아롤, th: แคลิฟอร์เนียโรล | แคลิฟอร์เนียมากิ | แคลิฟอร์เนีย }
+    names: { en: california maki | california sushi roll, fr: california, ru: ролл калифорния | калифорния, uk: каліфорнія, zh: 加州卷, ja: カリフォルニアロール, ko: 캘리포니아롤, th: แคลิฟอร์เนียโรล | แคลิฟอร์เนียมากิ | แคลิฟอร์เนีย, ar: كاليفورنيا رول }
   spicy tuna roll:
     course: main
     pieces: 8
@@ -163,7 +163,7 @@ dishes:
     defining: sushi rice 150, nori 2, avocado 45
     usual: eel 45, shrimp tempura 45, cucumber 16, eel sauce 15, sesame 2
     occasional: surimi, mayonnaise, tobiko
-    names: { en: caterpillar roll, ru: ролл дракон, ja: ドラゴンロール }
+    names: { en: caterpillar roll, ru: ролл дракон | дракон, ja: ドラゴンロール, uk: дракон }
   rainbow roll:
     like: california roll
     defining: tuna 24, salmon 24
@@ -188,7 +188,7 @@ dishes:
     defining: spicy mayo 30
     usual: scallop 30, eel sauce 10, tobiko 4
     occasional: shrimp, cheese
-    names: { en: lion king roll, ru: запечённый ролл }
+    names: { en: lion king roll, ru: запечённый ролл | ролл лава | лава ролл | ролл вулкан, uk: рол вулкан }
   alaska roll:
     like: sushi roll
     defining: salmon 50
@@ -211,7 +211,7 @@ dishes:
     defining: tempura batter 35, vegetable oil 16
     usual: eel sauce 12
     occasional: panko
-    names: { en: las vegas roll | vegas roll | godzilla roll, pt: hot roll | hot filadélfia | hot philadelphia | hot holl | hot rol | hots, ru: темпура ролл | жареный ролл | горячий ролл }
+    names: { en: las vegas roll | vegas roll | godzilla roll, pt: hot roll | hot filadélfia | hot philadelphia | hot holl | hot rol | hots, ru: темпура ролл | жареный ролл | горячий ролл | суши-бургер | суши-дог | суши-пицца, uk: суші-бургер | суші-дог }
   tataki:
     course: starter
     generic: true

@@ -98,7 +98,7 @@ dishes:
     main: chicken thigh
     defining: teriyaki sauce 45
     usual: chicken thigh 190, vegetable oil 6, cabbage 35
-    names: { ru: терияки, uk: теріякі, ar: ترياكي, he: טריאקי, th: เทอริยากิ | เทริยากิ | เทริ, zh: 照烧, ja: 照り焼き | 照焼 | 照焼き | てりやき | テリヤキ | 照り | てり | きじ焼き, ko: 데리야끼 | 데리야키, bg: терияки, el: τεριγιάκι, hi: टेरियाकी }
+    names: { ru: терияки, uk: теріякі, ar: ترياكي | تيرياكي, he: טריאקי, th: เทอริยากิ | เทริยากิ | เทริ, zh: 照烧, ja: 照り焼き | 照焼 | 照焼き | てりやき | テリヤキ | 照り | てり | きじ焼き, ko: 데리야끼 | 데리야키, bg: терияки, el: τεριγιάκι, hi: टेरियाकी }
   tempura:
     course: starter
     method: deep-fried

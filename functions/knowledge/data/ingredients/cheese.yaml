@@ -274,7 +274,7 @@ sheep cheese:
   nearest: true
   per100g: { kcal: 265, protein: 14.2, carb: 3.9, fat: 21.5, fibre: 0, sugar: 0, sodium: 1139 }
   serving: 45
-  names: { en: sheep's cheese | ewe's cheese | sheep's milk cheese | bryndza | brynza | ossau-iraty, es: queso de oveja | de oveja | queso curado de oveja, fr: fromage de brebis | brebis | pérail, it: fiore sardo, de: schafskäse | schafkäse, pt: queijo de ovelha | queijo da serra | azeitão | queijo de azeitão | queijo de nisa | serra da estrela, nl: schapenkaas, sv: fårost, pl: bryndza | bundz | ser owczy, cs: brynza | ovčí sýr, ru: брынза, uk: бринза | бриндза | будз, bg: овче сирене, el: πρόβειο τυρί, tr: koyun peyniri, ar: جبن غنم, he: גבינת כבשים, hi: भेड़ का चीज़, th: ชีสนมแกะ, vi: phô mai cừu, id: keju domba, ms: keju biri-biri, zh: 绵羊奶酪, ja: 羊のチーズ, ko: 양젖치즈 }
+  names: { en: sheep's cheese | ewe's cheese | sheep's milk cheese | bryndza | brynza | ossau-iraty, es: queso de oveja | de oveja | queso curado de oveja, fr: fromage de brebis | brebis | pérail, it: fiore sardo, de: schafskäse | schafkäse, pt: queijo de ovelha | queijo da serra | azeitão | queijo de azeitão | queijo de nisa | serra da estrela, nl: schapenkaas, sv: fårost, pl: bryndza | bundz | ser owczy, cs: brynza | ovčí sýr | bryndza | bryndzový, ru: брынза, uk: бринза | бриндза | будз, bg: овче сирене, el: πρόβειο τυρί, tr: koyun peyniri, ar: جبن غنم, he: גבינת כבשים, hi: भेड़ का चीज़, th: ชีสนมแกะ, vi: phô mai cừu, id: keju domba, ms: keju biri-biri, zh: 绵羊奶酪, ja: 羊のチーズ, ko: 양젖치즈 }
 
 feta:
   is: cheese

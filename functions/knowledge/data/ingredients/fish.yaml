@@ -26,7 +26,7 @@ smoked salmon:
   usda: 26137190
   per100g: { kcal: 117, protein: 18.3, carb: 0, fat: 4.3, fibre: 0, sugar: 0, sodium: 672 }
   serving: 60
-  names: { en: lox | nova lox | cured salmon | nova | gaspe nova | belly lox | pastrami salmon | kippered salmon | hot smoked salmon | salmon candy | salmon pastrami | salmon bacon | salmon jerky, es: salmón ahumado, fr: saumon fumé, it: salmone affumicato, de: räucherlachs | rauchlachs | stremellachs, pt: salmão fumado | salmão defumado, nl: gerookte zalm, sv: rökt lax | najadlax, pl: łosoś wędzony | wędzony łosoś, cs: uzený losos, ru: копчёный лосось, uk: копчений лосось, bg: пушена сьомга, el: καπνιστός σολομός, tr: füme somon | somon füme, ar: سلمون مدخن, he: סלמון מעושן, hi: स्मोक्ड सैल्मन, th: แซลมอนรมควัน, vi: cá hồi xông khói | cá hồi hun khói, id: salmon asap, ms: salmon salai, zh: 烟熏三文鱼 | 烟三文鱼, ja: スモークサーモン, ko: 훈제연어 }
+  names: { en: lox | nova lox | cured salmon | nova | gaspe nova | belly lox | pastrami salmon | kippered salmon | hot smoked salmon | salmon candy | salmon pastrami | salmon bacon | salmon jerky, es: salmón ahumado, fr: saumon fumé, it: salmone affumicato, de: räucherlachs | rauchlachs | stremellachs, pt: salmão fumado | salmão defumado, nl: gerookte zalm, sv: rökt lax | najadlax, pl: łosoś wędzony | wędzony łosoś, cs: uzený losos, ru: копчёный лосось | сяке кунсей | кунсей, uk: копчений лосось, bg: пушена сьомга, el: καπνιστός σολομός, tr: füme somon | somon füme, ar: سلمون مدخن, he: סלמון מעושן, hi: स्मोक्ड सैल्मन, th: แซลมอนรมควัน, vi: cá hồi xông khói | cá hồi hun khói, id: salmon asap, ms: salmon salai, zh: 烟熏三文鱼 | 烟三文鱼, ja: スモークサーモン, ko: 훈제연어 }
 
 trout:
   is: fish
@@ -462,7 +462,7 @@ tilapia:
   is: white fish
   usda: 175177
   per100g: { kcal: 128, protein: 26.2, carb: 0, fat: 2.7, fibre: 0, sugar: 0, sodium: 56 }
-  names: { en: izumidai | st peter's fish, es: tilapia | mojarra, fr: tilapia, it: tilapia, de: tilapia | buntbarsch, pt: tilápia | saint peter, nl: tilapia, sv: tilapia, pl: tilapia, cs: tilápie, ru: тилапия, uk: тілапія, bg: тилапия, el: τιλάπια, tr: tilapya, ar: بلطي, he: אמנון | מושט, hi: तिलापिया, th: ปลานิล | ปลาทับทิม, vi: cá rô phi | cá diêu hồng | cá điêu hồng | diêu hồng | điêu hồng | rô phi, id: nila | mujair, ms: tilapia | talapia, zh: 罗非鱼 | 吴郭鱼, ja: ティラピア, ko: 틸라피아 }
+  names: { en: izumidai | st peter's fish, es: tilapia | mojarra, fr: tilapia, it: tilapia, de: tilapia | buntbarsch, pt: tilápia | saint peter, nl: tilapia, sv: tilapia, pl: tilapia, cs: tilápie, ru: тилапия | идзумитай | изумидай, uk: тілапія, bg: тилапия, el: τιλάπια, tr: tilapya, ar: بلطي, he: אמנון | מושט, hi: तिलापिया, th: ปลานิล | ปลาทับทิม, vi: cá rô phi | cá diêu hồng | cá điêu hồng | diêu hồng | điêu hồng | rô phi, id: nila | mujair, ms: tilapia | talapia, zh: 罗非鱼 | 吴郭鱼, ja: ティラピア, ko: 틸라피아 }
 
 catfish:
   is: fish
@@ -618,7 +618,7 @@ salmon roe:
   nearest: true
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   serving: 20
-  names: { en: ikura | red caviar | salmon caviar | trout roe | salmon egg | sujiko, es: huevas de salmón, fr: œufs de saumon | œufs de truite, it: uova di salmone, de: lachskaviar | forellenkaviar | ketakaviar | lachsrogen, pt: ovas de salmão, nl: zalmeitjes, sv: laxrom | forellrom, pl: kawior z łososia, cs: lososový kaviár, ru: красная икра | икра лосося, uk: червона ікра, bg: червен хайвер, el: μπρικ, tr: somon havyarı, ar: بيض السلمون, he: ביצי סלמון, hi: सैल्मन रो, th: ไข่ปลาแซลมอน | ไข่แซลมอน | อิคุระ, vi: trứng cá hồi, id: telur salmon, ms: telur salmon, zh: 三文鱼籽 | 鲑鱼卵, ja: いくら | イクラ | 筋子 | すじこ, ko: 연어알 }
+  names: { en: ikura | red caviar | salmon caviar | trout roe | salmon egg | sujiko, es: huevas de salmón, fr: œufs de saumon | œufs de truite, it: uova di salmone, de: lachskaviar | forellenkaviar | ketakaviar | lachsrogen, pt: ovas de salmão, nl: zalmeitjes, sv: laxrom | forellrom, pl: kawior z łososia, cs: lososový kaviár, ru: красная икра | икра лосося | икура, uk: червона ікра | ікура, bg: червен хайвер, el: μπρικ, tr: somon havyarı, ar: بيض السلمون, he: ביצי סלמון, hi: सैल्मन रो, th: ไข่ปลาแซลมอน | ไข่แซลมอน | อิคุระ, vi: trứng cá hồi, id: telur salmon, ms: telur salmon, zh: 三文鱼籽 | 鲑鱼卵, ja: いくら | イクラ | 筋子 | すじこ, ko: 연어알 }
 
 tobiko:
   is: fish roe
