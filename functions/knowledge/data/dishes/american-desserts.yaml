@@ -591,7 +591,7 @@ dishes:
     method: deep-fried
     defining: ice cream 140
     usual: cornflakes 26, egg 12, vegetable oil 12, honey 14, whipped cream 18
-    names: { it: gelato fritto, es: helado frito, de: gebackenes eis, pt: sorvete frito, nl: gebakken ijs, cs: smažená zmrzlina, pl: lody smażone, bg: пържен сладолед, ru: жареное мороженое, uk: смажене морозиво, tr: kızarmış dondurma }
+    names: { it: gelato fritto, es: helado frito, de: gebackenes eis, pt: sorvete frito, nl: gebakken ijs, cs: smažená zmrzlina, pl: lody smażone, bg: пържен сладолед, ru: жареное мороженое, uk: смажене морозиво, tr: kızarmış dondurma, id: es krim goreng }
 
   chocolate egg cream:
     course: drink

@@ -70,7 +70,7 @@ dishes:
     pieces: 8
     defining: mozzarella 125, breading 65
     usual: vegetable oil 21, tomato sauce 65
-    names: { en: cheese sticks | fried mozzarella | mozzarella dippers | mozz sticks | mozza sticks | mozzarella bites | mozzarella wedges | mozzarella stix | cheese stix | mozzarella cheese sticks | mozzarella planks | mozzarella triangles | mozzarella logs | mozzarella moons | fried cheese wedges, es: palitos de queso | dedos de queso | palitos de mozzarella | fingers de queso | fingers de mozzarella, pt: palitos de queijo, ru: сырные палочки, ar: أصابع الموزاريلا | موزاريلا ستيكس | أصابع موزاريلا | موتزاريلا ستيكس, th: ชีสสติ๊ก | ชีสบอล | ชีสทอด, zh: 芝士条, ja: モッツァレラスティック | チーズスティック | チーズフライ, ko: 치즈스틱, uk: сирні палички, bg: моцарела пръчици | пръчици моцарела | кашкавалени пръчици, el: στικς μοτσαρέλας, he: אצבעות מוצרלה, hi: चीज़ स्टिक | चीज़ बॉल, vi: phô mai que | phomai que | phô mai viên | phô mai chiên, cs: mozzarellové tyčinky | sýrové tyčinky, sv: ostpinnar, nl: kaassticks | kaasstick }
+    names: { en: cheese sticks | fried mozzarella | mozzarella dippers | mozz sticks | mozza sticks | mozzarella bites | mozzarella wedges | mozzarella stix | cheese stix | mozzarella cheese sticks | mozzarella planks | mozzarella triangles | mozzarella logs | mozzarella moons | fried cheese wedges, es: palitos de queso | dedos de queso | palitos de mozzarella | fingers de queso | fingers de mozzarella, pt: palitos de queijo, ru: сырные палочки, ar: أصابع الموزاريلا | موزاريلا ستيكس | أصابع موزاريلا | موتزاريلا ستيكس, th: ชีสสติ๊ก | ชีสบอล | ชีสทอด, zh: 芝士条 | 起司条 | 芝士棒 | 起司棒, ja: モッツァレラスティック | チーズスティック | チーズフライ, ko: 치즈스틱, uk: сирні палички, bg: моцарела пръчици | пръчици моцарела | кашкавалени пръчици, el: στικς μοτσαρέλας, he: אצבעות מוצרלה, hi: चीज़ स्टिक | चीज़ बॉल, vi: phô mai que | phomai que | phô mai viên | phô mai chiên, cs: mozzarellové tyčinky | sýrové tyčinky, sv: ostpinnar, nl: kaassticks | kaasstick }
 
   onion rings:
     course: side
@@ -284,7 +284,7 @@ dishes:
     defining: macaroni 200, cheese sauce 150
     usual: cheddar 25, breadcrumbs 8, soybean oil 2
     occasional: egg
-    names: { en: mac and cheese | mac n cheese | mac & cheese | macaroni cheese | mac cheese | mac n chz | shells and cheese | macaroni n cheese | mac and chz | mac in cheese | macaroni pie | kraft dinner | cheesy mac | truffle mac | baked mac | mac, es: macarrones con queso, ru: мак энд чиз, ar: ماك اند تشيز, th: มักกะโรนีอบชีส, zh: 芝士通心粉, ja: マカロニチーズ, ko: 맥앤치즈, uk: мак енд чіз, he: מק אנד צ'יז, hi: मैक एंड चीज़, id: makaroni schotel, bg: мак енд чийз, el: μακ εν τσιζ }
+    names: { en: mac and cheese | mac n cheese | mac & cheese | macaroni cheese | mac cheese | mac n chz | shells and cheese | macaroni n cheese | mac and chz | mac in cheese | macaroni pie | kraft dinner | cheesy mac | truffle mac | baked mac | mac, es: macarrones con queso, ru: мак энд чиз, ar: ماك اند تشيز, th: มักกะโรนีอบชีส, zh: 芝士通心粉, ja: マカロニチーズ, ko: 맥앤치즈, uk: мак енд чіз, he: מק אנד צ'יז, hi: मैक एंड चीज़, bg: мак енд чийз, el: μακ εν τσιζ }
 
   tuna noodle casserole:
     course: main

@@ -5,7 +5,7 @@ dishes:
     method: roasted
     english: Cantonese barbecued pork
     defining: pork shoulder 170, char siu sauce 35
-    names: { en: char siew | cha siu | char sui | chinese bbq pork | chinese roast pork | moo dang | moo daeng, th: หมูแดง, vi: xá xíu | thịt xíu, zh: 叉烧 | 蜜汁叉烧 | 叉烧肉, nl: tja sieuw | cha sieuw | tja siew | cha siew | tjasiew }
+    names: { en: char siew | cha siu | char sui | chinese bbq pork | chinese roast pork | moo dang | moo daeng, th: หมูแดง, vi: xá xíu | thịt xíu | xíu, zh: 叉烧 | 蜜汁叉烧 | 叉烧肉, nl: tja sieuw | cha sieuw | tja siew | cha siew | tjasiew }
   cantonese crispy pork belly:
     course: main
     method: roasted
@@ -368,7 +368,7 @@ dishes:
     pieces: 2
     defining: chinese flaky pastry 50, egg 40
     usual: evaporated milk 18, sugar 18, water 25, butter 5
-    names: { en: egg tart | dan tat, th: ทาร์ตไข่, zh: 蛋挞 | 葡式蛋挞 | 蛋塔 | 葡挞, ja: エッグタルト, ko: 에그타르트, vi: bánh trứng | tart trứng | bánh tart trứng }
+    names: { en: egg tart | dan tat, th: ทาร์ตไข่ | ทาร์ตไข่โปรตุเกส, zh: 蛋挞 | 葡式蛋挞 | 蛋塔 | 葡挞, ja: エッグタルト, ko: 에그타르트, vi: bánh trứng | tart trứng | bánh tart trứng }
   pineapple bun:
     course: snack
     method: baked
@@ -446,7 +446,7 @@ dishes:
     defining: milk 110, almond 6
     usual: sugar 16, agar 1, water 40
     occasional: gelatin, cream
-    names: { en: almond jelly | annin tofu, zh: 杏仁豆腐, ja: 杏仁豆腐 }
+    names: { en: almond jelly | annin tofu, zh: 杏仁豆腐, ja: 杏仁豆腐 | 杏仁 }
   guilinggao:
     course: dessert
     english: herbal jelly
@@ -588,7 +588,7 @@ dishes:
     defining: glutinous rice flour 35
     usual: sugar 14, desiccated coconut 5, peanut 10, milk 30
     occasional: sesame, cream
-    names: { zh: 糯米糍 | 擂沙汤圆 | 糖不甩 | 雪梅娘 }
+    names: { zh: 糯米糍 | 擂沙汤圆 | 糖不甩 | 雪梅娘 | 雪媚娘 }
   three stuffed treasures:
     course: starter
     method: pan-fried
@@ -746,3 +746,33 @@ dishes:
     usual: sugar 22
     occasional: milk, sesame
     names: { zh: 花生糊 | 花生汤 | 花生仁汤 | 花生露 }
+
+  bursting beef balls:
+    course: starter
+    method: boiled
+    defining: bouncy beef ball 130
+    usual: mantis shrimp 15
+    names: { zh: 撒尿牛丸 | 濑尿牛丸 }
+
+  cantonese fried ribs:
+    course: main
+    method: deep-fried
+    defining: pork ribs 230
+    usual: wheat flour 12, soy sauce 8, garlic 12, vegetable oil 18
+    occasional: egg, oyster sauce
+    names: { zh: 蒜香骨 | 茶香骨 | 陈皮骨 | 椒盐骨 | 南乳骨 }
+
+  hakka lei cha:
+    course: drink
+    english: tea pounded with nuts and seeds
+    defining: green tea 250, peanut 20, sesame 12
+    usual: puffed rice 10
+    occasional: pine nut, soy
+    names: { zh: 擂茶 }
+
+  sugar egg puff:
+    course: dessert
+    method: deep-fried
+    defining: choux pastry 80
+    usual: sugar 12, vegetable oil 14
+    names: { zh: 沙翁 | 糖沙翁 | 蛋散 }

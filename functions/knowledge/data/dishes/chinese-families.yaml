@@ -59,7 +59,7 @@ dishes:
     defining: master stock 35
     usual: pork 160
     occasional: chili oil
-    names: { en: lu wei, zh: 卤 | 卤水 | 卤味 | 卤水拼盘 | 酱香 | 卤菜 | 香卤 }
+    names: { en: lu wei, zh: 卤 | 卤水 | 卤味 | 卤水拼盘 | 酱香 | 卤菜 | 香卤 | 鲁 }
   dry pot:
     course: main
     method: stir-fried
@@ -93,7 +93,7 @@ dishes:
     english: clay pot dish
     usual: chicken 190, vegetable 120, stir-fry sauce 40, wok aromatics 14, vegetable oil 18, chicken stock 90
     occasional: tofu, glass noodles, dried shrimp
-    names: { en: clay pot | claypot, zh: 煲 | 砂锅 | 啫啫 | 啫啫煲 | 石锅 | 瓦煲 | 锅仔 | 褒 }
+    names: { en: clay pot | claypot, zh: 煲 | 砂锅 | 啫啫 | 啫啫煲 | 石锅 | 瓦煲 | 锅仔 | 褒 | 生啫 | 啫 }
   chinese sizzling plate:
     course: main
     method: stir-fried
@@ -112,7 +112,7 @@ dishes:
     english: steamed dish
     usual: white fish 280, wok aromatics 16, seasoned soy for steaming 35, vegetable oil 10
     occasional: oyster sauce
-    names: { zh: 清蒸 | 蒸 | 豉油蒸, ms: stim halia | stim kicap | kukus halia }
+    names: { zh: 清蒸 | 蒸 | 豉油蒸, ms: stim halia | stim kicap | kukus halia, vi: hấp hồng kông | hấp hongkong }
   steamed with garlic and glass noodles:
     course: main
     method: steamed
@@ -160,7 +160,7 @@ dishes:
     defining: vegetable oil 26, salt 3
     usual: pork 190, starch batter 45, chili 8, wok aromatics 12, five spice 0.5
     occasional: soy sauce
-    names: { en: salt and chilli, zh: 椒盐 }
+    names: { en: salt and chilli, zh: 椒盐, id: cabe garam | cabai garam | lada garam }
   chinese deep-fry:
     course: main
     method: deep-fried
@@ -257,7 +257,7 @@ dishes:
     defining: wheat flour 80
     usual: water 50, vegetable oil 14, salt 1.2
     occasional: egg, sesame, lard, scallion
-    names: { zh: 饼 | 烙饼 | 大饼 | 家常饼 | 千层饼 | 油饼 | 薄撑 | 金丝饼 }
+    names: { zh: 饼 | 烙饼 | 大饼 | 家常饼 | 千层饼 | 油饼 | 薄撑 | 金丝饼 | 薄餐 }
   chinese sweet soup:
     course: dessert
     method: boiled

@@ -65,7 +65,7 @@ dishes:
     defining: perch 280
     usual: carp 0, pine nut 10, pea 15
     occasional: shrimp
-    names: { zh: 松鼠桂鱼 | 松鼠鳜鱼 | 松鼠鱼 | 松子鱼 }
+    names: { zh: 松鼠桂鱼 | 松鼠鳜鱼 | 松鼠鱼 | 松子鱼 | 松鼠鲈鱼 }
   shredded pork with green pepper:
     course: main
     method: stir-fried
@@ -525,7 +525,7 @@ dishes:
     defining: egg 45, chicken stock 290
     usual: cornstarch 8, scallion 4, sesame oil 2
     occasional: soy sauce
-    names: { en: egg flower soup | egg drop, zh: 蛋花汤 | 蛋汤 | 鸡蛋汤, ja: 玉子スープ | たまごスープ | 卵スープ | かきたま汁 | かき玉汁 | かきたま }
+    names: { en: egg flower soup | egg drop, zh: 蛋花汤 | 蛋汤 | 鸡蛋汤, ja: 玉子スープ | たまごスープ | 卵スープ | かきたま }
   seaweed and egg soup:
     like: egg drop soup
     defining: nori 3
@@ -536,7 +536,7 @@ dishes:
     main: chicken
     defining: corn 65, chicken 40
     usual: egg 25
-    names: { en: chicken corn soup | chicken sweetcorn soup | chicken sweet corn soup, zh: 鸡蓉玉米羹 | 玉米羹 | 粟米羹 | 鸡粟米汤 | 粟米汤 | 鸡蓉粟米汤 | 鸡茸粟米汤 | 鸡肉粟米汤 | 鸡粒粟米汤 | 粟米鸡汤, vi: súp gà | súp bắp | súp ngô | súp gà ngô }
+    names: { en: chicken corn soup | chicken sweetcorn soup | chicken sweet corn soup, zh: 鸡蓉玉米羹 | 玉米羹 | 粟米羹 | 鸡粟米汤 | 粟米汤 | 鸡蓉粟米汤 | 鸡茸粟米汤 | 鸡肉粟米汤 | 鸡粒粟米汤 | 粟米鸡汤, vi: súp gà | súp bắp | súp ngô | súp gà ngô, id: sup jagung | sop jagung }
   west lake beef soup:
     like: chinese thick soup
     main: ground beef
@@ -577,7 +577,7 @@ dishes:
     defining: shark 35, superior stock 260
     usual: crab 20, cornstarch 8, soy sauce 4
     occasional: egg white
-    names: { th: หูฉลาม, zh: 鱼翅 | 鱼翅汤 | 鱼翅羹 | 翅汤 | 碗仔翅, ja: フカヒレスープ, nl: haaienvinnensoep | haaievinnensoep }
+    names: { th: หูฉลาม, zh: 鱼翅 | 鱼翅汤 | 鱼翅羹 | 翅汤 | 碗仔翅, ja: フカヒレスープ, nl: haaienvinnensoep | haaievinnensoep, id: hisit | sup hisit }
   pork stomach and chicken soup:
     course: main
     method: stewed
@@ -659,7 +659,7 @@ dishes:
     defining: chicken 110
     usual: water 320, jujube 8, goji berry 3, ginger 4, salt 2.5
     occasional: shaoxing wine, dried scallop
-    names: { vi: gà tiềm | gà hầm thuốc bắc | tiềm thuốc bắc | gà tần, zh: 乌鸡汤 | 老母鸡汤 | 土鸡汤 | 炖鸡汤 | 药膳鸡汤 }
+    names: { vi: gà tiềm | gà hầm thuốc bắc | tiềm thuốc bắc | gà tần, zh: 乌鸡汤 | 老母鸡汤 | 土鸡汤 | 炖鸡汤 | 药膳鸡汤, ms: ayam pansuh | manok pansuh | kacangma }
   old duck soup:
     course: soup
     method: stewed
@@ -772,7 +772,7 @@ dishes:
     generic: true
     usual: rice flour 35, wheat flour 20, sugar 20, water 50
     occasional: egg, milk, sesame, peanut, walnut
-    names: { zh: 糕 | 蒸糕 | 发糕 | 蜂糕 | 松糕 | 糕点 | 发粿 | 重阳糕 | 棉花糕 | 定胜糕 | 白糖糕 | 钵仔糕 | 砵仔糕 }
+    names: { zh: 糕 | 蒸糕 | 发糕 | 蜂糕 | 松糕 | 糕点 | 发粿 | 重阳糕 | 棉花糕 | 定胜糕 | 白糖糕 | 钵仔糕 | 砵仔糕 | 伦教糕 }
   salted egg yolk stir-fry:
     course: main
     method: deep-fried

@@ -130,7 +130,7 @@ dishes:
     defining: wheat flour 50, vegetable oil 17
     usual: water 26, salt 1
     occasional: egg, milk
-    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | roti goreng, ms: cakoi, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香 }
+    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | roti goreng, ms: cakoi, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香, ko: 유탸오 | 요우티아오 }
   congee:
     course: main
     method: boiled
@@ -183,7 +183,7 @@ dishes:
     defining: silken tofu 220
     usual: syrup 40, ginger 2
     occasional: peanut, adzuki bean
-    names: { en: tofu pudding | tau foo fah | taho, th: เต้าฮวย, vi: tào phớ | tàu phớ | tàu hủ nước đường | tàu hũ nước đường | tàu hủ đá, ms: tau fu fa | tau fu fah | taufufa | tau foo fah, zh: 豆花 | 豆腐花 }
+    names: { en: tofu pudding | tau foo fah | taho, th: เต้าฮวย, vi: tào phớ | tàu phớ | tàu hủ nước đường | tàu hũ nước đường | tàu hủ đá, ms: tau fu fa | tau fu fah | taufufa | tau foo fah, zh: 豆花 | 豆腐花 | 山水豆腐花 }
   tea egg:
     course: snack
     method: boiled
@@ -480,7 +480,7 @@ dishes:
     like: milk tea
     defining: taro 55
     occasional: tapioca pearls
-    names: { zh: 芋泥奶茶 | 芋头奶茶 | 香芋奶茶 | 芋泥波波, ko: 타로밀크티 }
+    names: { zh: 芋泥奶茶 | 芋头奶茶 | 香芋奶茶 | 芋泥波波, ko: 타로밀크티, id: es taro }
   rock sugar pear drink:
     course: drink
     defining: asian pear 90, water 230
@@ -503,7 +503,7 @@ dishes:
     defining: wheat flour 45, vegetable oil 16
     usual: sugar 10, sesame 2
     occasional: egg, peanut
-    names: { zh: 麻花 | 馓子 | 排叉 | 麻叶 }
+    names: { zh: 麻花 | 馓子 | 排叉 | 麻叶, id: kue tambang }
   sachima:
     course: dessert
     method: deep-fried

@@ -234,7 +234,7 @@ dishes:
     like: chongqing noodles
     defining: split pea 70, ground pork 50
     usual: pork bone broth 60, sweet bean sauce 6
-    names: { zh: 豌杂面 }
+    names: { zh: 豌杂面 | 豌杂 }
   yibin burning noodles:
     course: main
     method: boiled

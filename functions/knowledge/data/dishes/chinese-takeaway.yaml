@@ -213,7 +213,7 @@ dishes:
     defining: wheat flour 6, sugar 4
     usual: egg white 2, vegetable oil 1
     occasional: soy lecithin, sesame oil
-    names: { de: glückskeks, zh: 幸运饼干, es: galleta de la suerte }
+    names: { de: glückskeks, zh: 幸运饼干, es: galleta de la suerte, ja: フォーチュンクッキー }
   banana fritter:
     course: dessert
     method: deep-fried

@@ -243,7 +243,7 @@ dishes:
     generic: true
     defining: egg 90
     usual: bechamel 85, gruyère 35
-    names: { en: souffle | cheese souffle, es: suflé, fr: soufflé au fromage, pt: suflê, ru: суфле, bg: суфле, el: σουφλέ, tr: sufle, zh: 舒芙蕾, ja: スフレ, ko: 수플레, ar: سوفليه, he: סופלה, th: ซูเฟล่ }
+    names: { en: souffle | cheese souffle, es: suflé, fr: soufflé au fromage, pt: suflê, ru: суфле, bg: суфле, el: σουφλέ, tr: sufle, zh: 舒芙蕾 | 梳乎厘, ja: スフレ, ko: 수플레, ar: سوفليه, he: סופלה, th: ซูเฟล่ }
 
   gougères:
     course: snack

@@ -11,7 +11,7 @@ dishes:
     defining: rice 290, vegetable oil 22
     usual: sweet soy sauce 18, egg 55, chicken 50, shallot 16, garlic 5, chili 5, shrimp paste 2, prawn crackers 8, cucumber 20, salt 2.9
     occasional: shrimp, oyster sauce, candlenut, dried anchovy, peanut
-    names: { de: nasi goreng, nl: nasi goreng | nasi, ru: наси горенг, id: nasi goreng | nasgor | magelangan | nasi mawut | mawut | nasigoreng | nasi grg | nasreng, ms: nasi goreng | ng | n g, zh: 印尼炒饭, ja: ナシゴレン, ko: 나시고랭 | 나시고렝 }
+    names: { de: nasi goreng, nl: nasi goreng | nasi, ru: наси горенг, id: nasi goreng | nasgor | magelangan | nasi mawut | mawut | nasigoreng | nasi grg | nasreng | ns goreng | ns grg, ms: nasi goreng | ng | n g, zh: 印尼炒饭, ja: ナシゴレン, ko: 나시고랭 | 나시고렝 }
   mie goreng:
     course: main
     method: stir-fried
@@ -156,7 +156,7 @@ dishes:
     english: sweet goat and cabbage stew
     defining: goat 140, sweet soy sauce 22
     usual: cabbage 65, tomato 30, coconut milk 70, bumbu 26, water 110
-    names: { id: tongseng | tengkleng }
+    names: { id: tongseng | tengkleng | sangsang }
   semur:
     course: main
     method: stewed
@@ -253,7 +253,7 @@ dishes:
     defining: chili 22, bumbu 32
     usual: chicken 180, vegetable oil 13, basil 4
     occasional: sweet soy sauce
-    names: { id: rica-rica | rica | pampis | garo | garo rica, nl: ritja | ritja ritja }
+    names: { id: rica-rica | rica | garo | garo rica, nl: ritja | ritja ritja }
   pepes:
     course: main
     method: steamed
@@ -295,7 +295,7 @@ dishes:
     english: pork in sweet soy sauce
     defining: pork belly 160, sweet soy sauce 34
     usual: shallot 20, garlic 6, ginger 4, vegetable oil 7
-    names: { nl: babi ketjap, id: babi kecap }
+    names: { nl: babi ketjap, id: babi kecap | sekba | babi hong }
   dendeng:
     course: main
     method: deep-fried
@@ -359,7 +359,7 @@ dishes:
     english: tofu omelette with peanut sauce
     defining: tofu 110, egg 100
     usual: satay sauce 55, sweet soy sauce 12, bean sprouts 35, vegetable oil 20, shrimp paste 4
-    names: { id: tahu telur | tahu telor }
+    names: { id: tahu telur | tahu telor | tahu tek }
   urap:
     course: side
     method: boiled
@@ -421,7 +421,7 @@ dishes:
     defining: wheat flour 45, vegetable oil 20
     usual: cabbage 45, carrot 18, bean sprouts 18, water 35, salt 1.4
     occasional: shrimp, egg, celery
-    names: { id: bakwan | bala-bala | ote ote | weci | heci | pia pia | gimbal, ms: cucur | cucur bawang | cucur sayur }
+    names: { id: bakwan | bala-bala | ote ote | weci | heci | pia pia | gimbal | bala, ms: cucur | cucur bawang | cucur sayur }
   perkedel:
     course: side
     method: deep-fried
@@ -440,7 +440,7 @@ dishes:
     defining: rice 230
     usual: chicken 85, tempe orek 40, egg 35, vegetable 60, sambal 18, bumbu 14, vegetable oil 10, peanut 6, salt 1.8
     occasional: prawn crackers, dried anchovy
-    names: { nl: nasi rames | nasi tjampoer, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg | nasi megono | nasi bogana, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
+    names: { nl: nasi rames | nasi tjampoer, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg | nasi megono | nasi bogana | nasi balap | nasi balap puyung, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
   nasi padang:
     course: main
     english: rice with Padang curries
@@ -537,7 +537,7 @@ dishes:
     defining: tapioca starch 65, vegetable oil 14
     usual: water 40, wheat flour 9, garlic 3, salt 1.3
     occasional: satay sauce
-    names: { id: cireng | cimol | cipuk | cibay | cirambay | combro | comro | sempolan }
+    names: { id: cireng | cimol | cipuk | cibay | cirambay | comro | sempolan }
   cilok:
     course: snack
     method: boiled
@@ -552,7 +552,7 @@ dishes:
     defining: wheat flour 60, sugar 24
     usual: egg 18, water 65, margarine 18, condensed milk 20, chocolate 15, peanut 12
     occasional: cheese, sesame
-    names: { id: martabak manis | terang bulan | terbul | martabak bangka | tipker | martabak tipis kering }
+    names: { id: martabak manis | terang bulan | terbul | martabak bangka | tipker | martabak tipis kering | tipis kering }
   pisang goreng:
     course: dessert
     method: deep-fried
@@ -592,7 +592,7 @@ dishes:
     english: banana and sweet potato in coconut milk
     defining: coconut milk 120, palm sugar 26
     usual: banana 65, sweet potato 55
-    names: { id: kolak | bubur kampiun | pisang epe, ms: pengat | bubur pisang | bubur jagung | serawa }
+    names: { id: kolak | bubur kampiun | pisang epe | candil | bubur candil, ms: pengat | bubur pisang | bubur jagung | serawa }
   black rice pudding:
     course: dessert
     method: boiled
@@ -611,7 +611,7 @@ dishes:
     english: shaved ice with fruit and jelly
     defining: ice 160
     usual: grass jelly 40, avocado 30, jackfruit 25, coconut 20, condensed milk 28, syrup 26
-    names: { id: es campur | es teler | es buah | sop buah | es doger | es oyen | es podeng | es goyobod | es selendang mayang | selendang mayang }
+    names: { id: es campur | es teler | es buah | sop buah | es doger | es oyen | es podeng | es goyobod | es selendang mayang | selendang mayang | sop durian | es kacang merah | es shanghai | es durian }
   es teh manis:
     course: drink
     english: sweet iced tea
@@ -734,7 +734,7 @@ dishes:
     english: sticky rice rolls with chicken
     defining: sticky rice 110, chicken 35
     usual: coconut milk 26, bumbu 7
-    names: { nl: lemper, id: lemper | arem-arem | lontong isi | semar mendem, ms: pulut panggang }
+    names: { nl: lemper, id: lemper | arem-arem | lontong isi, ms: pulut panggang }
   kue putu:
     course: dessert
     method: steamed
@@ -878,7 +878,7 @@ dishes:
     defining: rice cake 170, fried tofu 80
     usual: satay sauce 70, bean sprouts 45, sweet soy sauce 12, prawn crackers 8
     occasional: egg
-    names: { id: tahu kupat | tahu gunting | lontong tahu | tahu gimbal | tipat cantok | doclang | nasi lengko | kupat tahu | tahu tek }
+    names: { id: tahu kupat | tahu gunting | lontong tahu | tahu gimbal | tipat cantok | doclang | nasi lengko | kupat tahu | tahu guling }
   tahu campur:
     course: main
     method: boiled
@@ -1017,7 +1017,7 @@ dishes:
     defining: glutinous rice flour 45, sesame 10
     usual: mung bean 30, sugar 14, vegetable oil 10
     occasional: wheat flour
-    names: { ms: kuih bom | kuih bijan, id: onde onde }
+    names: { ms: kuih bom | kuih bijan, id: onde onde | onde }
   kue cubit:
     course: dessert
     method: baked
@@ -1056,7 +1056,7 @@ dishes:
     defining: wheat flour 35
     usual: mung bean 35, sugar 18, margarine 10
     occasional: egg
-    names: { id: pia | bakpia }
+    names: { id: pia | bakpia | bakpia pathok }
   getuk:
     course: dessert
     method: steamed
@@ -1228,7 +1228,7 @@ dishes:
     generic: true
     defining: sweet yeast dough 80
     usual: margarine 4
-    names: { id: roti sobek | roti isi }
+    names: { id: roti sobek | roti isi | roti gambang | roti buaya | ganjel rel }
 
   roti abon:
     like: roti manis
@@ -1370,3 +1370,78 @@ dishes:
     defining: rice cake 160, bean sprouts 90
     usual: fried tofu 50, shrimp paste 8, sweet soy sauce 15, black-eyed pea 30, water 150
     names: { id: lontong balap }
+
+  macaroni schotel:
+    course: main
+    method: baked
+    english: baked macaroni with egg and cheese
+    defining: macaroni 150, egg 50, milk 100
+    usual: cheddar 30, corned beef 35, margarine 8
+    names: { id: makaroni schotel | macaroni schotel | makaroni skotel | macaroni panggang | makaroni panggang | schotel | skotel }
+
+  pastel tutup:
+    course: main
+    method: baked
+    english: chicken pie topped with potato
+    defining: potato 180, chicken 60
+    usual: egg 45, milk 50, glass noodles 25, carrot 30, margarine 12
+    occasional: cheese, wheat flour
+    names: { id: pastel tutup }
+
+  indonesian bistik:
+    course: main
+    generic: true
+    method: pan-fried
+    main: beef
+    english: steak in sweet soy gravy
+    defining: sweet soy sauce 20
+    usual: beef 140, margarine 15, potato 90, carrot 35, green bean 30
+    occasional: worcestershire sauce, egg, butter
+    names: { id: bistik | bestik }
+
+  asparagus and crab soup:
+    course: soup
+    main: crab
+    defining: asparagus 40, chicken stock 280
+    usual: crab 35, egg 40, cornstarch 10, sesame oil 2
+    names: { id: sup asparagus | sop asparagus }
+
+  lontong medan:
+    like: lontong sayur
+    english: rice cake in vegetable curry with anchovies and peanuts
+    usual: dried anchovy 10, peanut 12, yellow bean paste 10, rice vermicelli 30
+    names: { id: lontong medan | lontong sayur medan }
+
+  combro:
+    course: snack
+    method: deep-fried
+    english: cassava fritters filled with fermented soy
+    defining: cassava 100, tempeh 30
+    usual: vegetable oil 14, chili 4
+    occasional: peanut
+    names: { id: combro }
+
+  kembang goyang:
+    course: snack
+    method: deep-fried
+    english: crisp rosette biscuits
+    defining: rice flour 30, coconut milk 25
+    usual: egg 12, sugar 10, vegetable oil 10, sesame 2
+    occasional: wheat flour
+    names: { id: kembang goyang | kembang loyang }
+
+  kue bangkit:
+    course: dessert
+    method: baked
+    english: coconut and tapioca biscuits
+    defining: tapioca starch 35, coconut milk 18
+    usual: egg 10, sugar 14
+    occasional: wheat flour, butter
+    names: { id: kue bangkit | semprong, ms: kuih bangkit | kuih kapit | kuih sepit | apit apit }
+
+  semar mendem:
+    like: lemper
+    english: sticky rice and chicken wrapped in omelette
+    defining: egg 30
+    usual: wheat flour 8
+    names: { id: semar mendem }

@@ -32,7 +32,7 @@ dishes:
     generic: true
     defining: cookie dough 58
     occasional: chocolate chips, walnut, peanut, almond
-    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta | pastas de té | pastas caseras | pastas artesanas | pastitas | masitas | perrunillas, fr: biscuit | sablé | cookie, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso | casadinho | goiabinha | casadinhos | petit four, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko | herbatniki, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
+    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta | pastas de té | pastas caseras | pastas artesanas | pastitas | masitas | perrunillas, fr: biscuit | sablé | cookie, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso | casadinho | goiabinha | casadinhos | petit four, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko | herbatniki, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing | kue semprit, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
 
   pudding:
     course: dessert
@@ -112,7 +112,7 @@ dishes:
     defining: milk 100
     usual: sugar 18, cream 10, milk powder 5, wafer 5
     occasional: soy lecithin
-    names: { en: ice cream cone | vanilla cone | soft ice cream, de: softeis, pt: casquinha, nl: softijs, sv: mjukglass, zh: 甜筒 | 霜淇淋 | 圆筒 | 暴风雪, ja: ソフトクリーム, ko: 소프트아이스크림, th: ซอฟท์ครีม | ซอฟครีม | ซอฟท์เสิร์ฟ, es: cornete | cornetes | tulipa de helado }
+    names: { en: ice cream cone | vanilla cone | soft ice cream, de: softeis, pt: casquinha, nl: softijs, sv: mjukglass, zh: 甜筒 | 霜淇淋 | 圆筒 | 暴风雪, ja: ソフトクリーム, ko: 소프트아이스크림 | 월드콘 | 아이스콘 | 빵빠레, th: ซอฟท์ครีม | ซอฟครีม | ซอฟท์เสิร์ฟ, es: cornete | cornetes | tulipa de helado }
 
   sorbet:
     course: dessert

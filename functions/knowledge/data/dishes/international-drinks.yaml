@@ -105,7 +105,7 @@ dishes:
     defining: cocoa 12
     usual: milk 280, sugar 28, whipped cream 18
     occasional: marshmallow, dark chocolate
-    names: { en: hot cocoa | drinking chocolate | hot choc, es: chocolate caliente | chocolate a la taza, fr: chocolat chaud, it: cioccolata calda, de: heiße schokolade | trinkschokolade, pt: chocolate quente, nl: warme chocolademelk, sv: varm choklad, pl: gorąca czekolada, cs: horká čokoláda, ru: горячий шоколад | какао с молоком | какао на молоке, uk: гарячий шоколад, bg: горещ шоколад, el: ζεστή σοκολάτα, tr: sıcak çikolata, ar: شوكولاتة ساخنة | هوت شوكليت, he: שוקו חם, hi: हॉट चॉकलेट, th: ช็อกโกแลตร้อน | โกโก้เย็น | โกโก้ร้อน | โกโก้ปั่น, id: cokelat panas, zh: 热巧克力 | 热可可, ja: ホットチョコレート | ホットココア | アイスココア | ミルクココア, ko: 핫초코, vi: cacao sữa | ca cao sữa | cacao nóng | ca cao nóng | cacao đá }
+    names: { en: hot cocoa | drinking chocolate | hot choc, es: chocolate caliente | chocolate a la taza, fr: chocolat chaud, it: cioccolata calda, de: heiße schokolade | trinkschokolade, pt: chocolate quente, nl: warme chocolademelk, sv: varm choklad, pl: gorąca czekolada, cs: horká čokoláda, ru: горячий шоколад | какао с молоком | какао на молоке, uk: гарячий шоколад, bg: горещ шоколад, el: ζεστή σοκολάτα, tr: sıcak çikolata, ar: شوكولاتة ساخنة | هوت شوكليت, he: שוקו חם, hi: हॉट चॉकलेट, th: ช็อกโกแลตร้อน | โกโก้เย็น | โกโก้ร้อน | โกโก้ปั่น, id: cokelat panas | es coklat | coklat panas | es cokelat, zh: 热巧克力 | 热可可, ja: ホットチョコレート | ホットココア | アイスココア | ミルクココア, ko: 핫초코 | 아이스초코, vi: cacao sữa | ca cao sữa | cacao nóng | ca cao nóng | cacao đá }
 
   chocolate milk:
     course: drink
@@ -138,7 +138,7 @@ dishes:
     course: drink
     generic: true
     usual: water 310, lemon juice 40, sugar 38
-    names: { en: limeade | pink lemonade | lemon squash | sharbat | sarbath | nannari | banta, es: limonada | limonada helada, fr: limonade | citronnade | citron pressé, it: limonata, de: limonade | limo, pt: limonada, nl: limonade, sv: lemonad, pl: lemoniada, cs: limonáda, ru: лимонад, uk: лимонад, bg: лимонада | цитронада, el: λεμονάδα, tr: limonata, ar: ليموناضة, he: לימונדה, hi: लेमोनेड, zh: 柠檬水, ja: レモネード, ko: 레모네이드 | 에이드, vi: nước chanh | đá chanh | chanh đá | chanh mật ong | chanh sả, ms: limau ais | air limau | limau suam | limau panas | limau asam boi, th: น้ำมะนาว | เลมอนเนด, id: es kuwut }
+    names: { en: limeade | pink lemonade | lemon squash | sharbat | sarbath | nannari | banta, es: limonada | limonada helada, fr: limonade | citronnade | citron pressé, it: limonata, de: limonade | limo, pt: limonada, nl: limonade, sv: lemonad, pl: lemoniada, cs: limonáda, ru: лимонад, uk: лимонад, bg: лимонада | цитронада, el: λεμονάδα, tr: limonata, ar: ليموناضة, he: לימונדה, hi: लेमोनेड, zh: 柠檬水, ja: レモネード, ko: 레모네이드 | 에이드, vi: nước chanh | đá chanh | chanh đá | chanh mật ong | chanh sả, ms: limau ais | air limau | limau suam | limau panas | limau asam boi, th: น้ำมะนาว | เลมอนเนด, id: es kuwut | es timun | es timun serut }
 
   slush:
     course: drink
@@ -210,7 +210,7 @@ dishes:
   negroni:
     course: drink
     defining: gin 30, campari 30, vermouth 30
-    names: { en: negroni sbagliato, ru: негрони, ja: ネグローニ }
+    names: { en: negroni sbagliato, ru: негрони, ja: ネグローニ, zh: 尼格罗尼 }
 
   spritz:
     course: drink

@@ -63,7 +63,7 @@ dishes:
     defining: bread 60
     usual: butter 6, tomato 20, lettuce 8
     occasional: mayonnaise, cheese
-    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita | zapatilla | tostada con | tostadas con | tostada | tostadas | tostá | tostás | llesca | llesques | tostón de pan | media de jamón | media con | entera con | media de tomate | media de aceite, fr: tartine, it: crostone, de: belegtes brot | butterbrot, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치, pt: tiborna }
+    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita | zapatilla | tostada con | tostadas con | tostada | tostadas | tostá | tostás | llesca | llesques | tostón de pan | media de jamón | media con | entera con | media de tomate | media de aceite, fr: tartine, it: crostone, de: belegtes brot | butterbrot, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치 | 까나페 | 카나페, pt: tiborna }
 
   wrap:
     course: main
@@ -125,7 +125,7 @@ dishes:
     generic: true
     usual: sirloin 230, butter 12, vegetable oil 8, black pepper 1
     occasional: soybean oil
-    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: bistik | steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
+    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
 
   omelette:
     course: main
@@ -476,7 +476,7 @@ dishes:
     like: cream soup
     defining: mushroom 90
     usual: vegetable stock 180, potato 0
-    names: { en: cream of mushroom | cream of mushroom soup | mushroom bisque, es: crema de champiñones, de: pilzsuppe | champignoncremesuppe | schwammerlsuppe, nl: champignonsoep, pl: zupa grzybowa | zupa pieczarkowa | pieczarkowa, cs: houbová polévka, ru: грибной суп, uk: грибна юшка, bg: гъбена супа, zh: 蘑菇汤, ko: 양송이수프 | 양송이스프, tr: mantar çorbası, ar: شوربة فطر | شوربة مشروم, he: מרק פטריות, hi: मशरूम सूप, th: ซุปเห็ด, sv: svampsoppa | kantarellsoppa | champinjonsoppa }
+    names: { en: cream of mushroom | cream of mushroom soup | mushroom bisque, es: crema de champiñones, de: pilzsuppe | champignoncremesuppe | schwammerlsuppe, nl: champignonsoep, pl: zupa grzybowa | zupa pieczarkowa | pieczarkowa, cs: houbová polévka, ru: грибной суп, uk: грибна юшка, bg: гъбена супа, zh: 蘑菇汤, ko: 양송이수프 | 양송이스프, tr: mantar çorbası, ar: شوربة فطر | شوربة مشروم, he: מרק פטריות, hi: मशरूम सूप, th: ซุปเห็ด, sv: svampsoppa | kantarellsoppa | champinjonsoppa, ms: sup cendawan }
 
   pumpkin soup:
     course: soup

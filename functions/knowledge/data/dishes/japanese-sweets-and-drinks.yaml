@@ -6,7 +6,7 @@ dishes:
     defining: glutinous rice flour 24
     usual: red bean paste 38, sugar 9, water 22
     occasional: kinako, sesame, peanut, cream
-    names: { en: mochi, ru: моти, th: โมจิ | ไดฟูกุ, zh: 麻薯 | 大福 | 麻糬 | 雪媚娘, ja: 大福 | だいふく | 草餅 | 桜餅 | 柏餅, ko: 모찌 | 찹쌀떡 | 찰떡, vi: bánh mochi, fr: perles de coco | perle de coco }
+    names: { en: mochi, ru: моти, th: โมจิ | ไดฟูกุ, zh: 麻薯 | 大福 | 麻糬, ja: 大福 | だいふく | 草餅 | 桜餅 | 柏餅, ko: 모찌 | 찹쌀떡 | 찰떡, vi: bánh mochi, fr: perles de coco | perle de coco }
   mochi ice cream:
     course: dessert
     pieces: 2
@@ -21,7 +21,7 @@ dishes:
     defining: rice flour 48
     usual: water 48, sugar 16, soy sauce 6
     occasional: kinako, red bean paste, sesame
-    names: { en: mitarashi dango, ja: だんご | みたらし団子 | お団子 | 串団子 | みたらし | しらたま | 白玉, th: ดังโงะ | ชิราทามะ }
+    names: { en: mitarashi dango, ja: だんご | みたらし団子 | お団子 | 串団子 | みたらし | しらたま | 白玉 | 団子, th: ดังโงะ | ชิราทามะ }
   dorayaki:
     course: dessert
     english: red bean pancake
@@ -77,7 +77,7 @@ dishes:
     defining: wheat flour 18, red bean paste 36
     usual: sugar 8
     occasional: egg, soybean oil, milk powder
-    names: { ja: まんじゅう | 饅頭 | 最中 | もなか | もみじ饅頭 | 人形焼, ko: 모나카 | 만주 | 만쥬 }
+    names: { ja: まんじゅう | 饅頭 | 最中 | もなか | もみじ饅頭 | 人形焼 | きんつば | 金つば | ういろう, ko: 모나카 | 만주 | 만쥬 }
   kakigori:
     course: dessert
     generic: true
@@ -165,7 +165,7 @@ dishes:
     english: Japanese sweets
     usual: red bean paste 35, glutinous rice flour 12, sugar 8
     occasional: wheat flour, egg, kinako, chestnut, sesame
-    names: { ja: 和菓子 | 上生菓子 | 練り切り | 八ツ橋 | きんつば | 金つば | くずきり | 葛切り | 葛きり | 生菓子 | 干菓子 | ゆべし | すあま | かるかん | 軽羹 | 落雁 | らくがん | ういろう }
+    names: { ja: 和菓子 | 上生菓子 | 練り切り | 八ツ橋 | くずきり | 葛切り | 葛きり | 生菓子 | 干菓子 | ゆべし | すあま | かるかん | 軽羹 | 落雁 | らくがん | 求肥 }
   japanese mont blanc:
     like: mont blanc
     english: chestnut cream cake

@@ -322,7 +322,7 @@ dishes:
     main: fatty beef
     usual: fatty beef 160, napa cabbage 110, tofu 70, enoki 40, dashi 200, ponzu 30, goma dressing 25
     occasional: udon noodles
-    names: { en: shabu, th: ชาบู, zh: 涮涮锅, ja: しゃぶしゃぶ | しゃぶ, ko: 샤브샤브 }
+    names: { en: shabu, th: ชาบู, zh: 涮涮锅, ja: しゃぶしゃぶ | しゃぶ, ko: 샤브샤브 | 샤브 }
   yosenabe:
     like: nabe
     english: seafood and chicken hot pot
@@ -784,7 +784,7 @@ dishes:
     defining: short-grain rice 240
     usual: chicken 35, mentsuyu 35, shiitake 15, carrot 14, fried tofu 10
     occasional: shrimp
-    names: { en: kamameshi, ja: 炊き込みご飯 | 釜飯 | 釜めし | かやくご飯 | 五目ご飯 | 炊込みご飯 }
+    names: { en: kamameshi, ja: 炊き込みご飯 | 釜飯 | 釜めし | かやくご飯 | 五目ご飯 | 炊込みご飯 | じゅーしー }
   tamago kake gohan:
     course: side
     english: rice with raw egg
@@ -884,7 +884,7 @@ dishes:
     defining: egg 120, short-grain rice 220
     usual: chicken 45, onion 30, ketchup 42, butter 14, milk 14, vegetable oil 6
     occasional: wheat flour, soy sauce
-    names: { en: omu rice, zh: 蛋包饭, ja: オムライス | オム | ハントンライス, ko: 오므라이스 | 돈무라이스, th: ข้าวห่อไข่ | ออมไรซ์ }
+    names: { en: omu rice, zh: 蛋包饭, ja: オムライス | オム | ハントンライス, ko: 오므라이스, th: ข้าวห่อไข่ | ออมไรซ์ }
   doria:
     course: main
     method: baked
@@ -1087,7 +1087,7 @@ dishes:
     defining: horse meat 80
     usual: soy sauce 8, ginger 3, onion 15
     occasional: sesame oil
-    names: { ja: 馬刺し | 馬刺 }
+    names: { ja: 馬刺し | 馬刺 | 赤身馬刺し | 赤身馬刺 | 馬刺し赤身 }
   cheese okonomiyaki:
     like: okonomiyaki
     defining: cheese 40
@@ -1394,3 +1394,15 @@ dishes:
     english: grilled half-dried fish
     usual: horse mackerel 140, daikon 30, soy sauce 6
     names: { ja: 一夜干し | 開き }
+
+  kakitamajiru:
+    course: soup
+    english: clear soup with beaten egg
+    defining: dashi 190, egg 35
+    usual: soy sauce 5
+    names: { ja: かきたま汁 | かき玉汁 }
+
+  cheese kamaboko:
+    course: snack
+    defining: kamaboko 50, cheese 12
+    names: { ja: チーかま | チーズかまぼこ | チーちく }

@@ -241,7 +241,7 @@ dishes:
     main: beef
     defining: short-grain rice 230
     usual: beef 50, egg 50, spinach 35, bean sprouts 40, carrot 22, zucchini 28, shiitake 18, gochujang 25, namul seasoning 12, sesame oil 5
-    names: { en: bibimbab | bi bim bap | bibim bap | dolsot bibimbap | bibimbop | bibim bab | dolsot | dolsot bibimbop, ru: пибимпаб | пибимпап, th: บิบิมบับ, vi: cơm trộn, zh: 石锅拌饭 | 拌饭, ja: ビビンバ | ビビンパ | 石焼ビビンバ, ko: 비빔밥 | 돌솥비빔밥 }
+    names: { en: bibimbab | bi bim bap | bibim bap | dolsot bibimbap | bibimbop | bibim bab | dolsot | dolsot bibimbop, ru: пибимпаб | пибимпап, th: บิบิมบับ, vi: cơm trộn, zh: 石锅拌饭 | 拌饭, ja: ビビンバ | ビビンパ | 石焼ビビンバ, ko: 비빔밥 | 돌솥비빔밥 | 헛제삿밥 }
   hoe deopbap:
     course: main
     english: raw fish rice bowl
@@ -358,7 +358,7 @@ dishes:
     defining: pork shoulder 170, spicy korean marinade 55
     usual: onion 55, cabbage 35, vegetable oil 8
     occasional: oyster sauce
-    names: { en: jeyuk | spicy pork bulgogi | dwaeji bulgogi, ko: 제육볶음 | 제육 | 두루치기 | 주물럭 | 고추장불고기 | 불백 | 콩불 | 돈육불고기 | 제육불고기 | 오리주물럭 | 고불 }
+    names: { en: jeyuk | spicy pork bulgogi | dwaeji bulgogi, ko: 제육볶음 | 제육 | 두루치기 | 주물럭 | 고추장불고기 | 불백 | 콩불 | 돈육불고기 | 제육불고기 | 오리주물럭 | 고불 | 뚝돼지불고기 }
   dakgalbi:
     course: main
     method: stir-fried
@@ -1005,7 +1005,7 @@ dishes:
     defining: chogochujang 58
     usual: beef stock 45, sesame oil 6, sugar 0
     occasional: skate, peanut
-    names: { ja: ビビン麺, ko: 비빔냉면 | 함흥냉면 | 막국수 | 쟁반국수 | 비냉 | 비막 | 회냉 }
+    names: { ja: ビビン麺, ko: 비빔냉면 | 막국수 | 쟁반국수 | 비냉 | 비막 }
   bibim guksu:
     course: main
     method: boiled
@@ -1159,7 +1159,7 @@ dishes:
     defining: wheat flour 30
     usual: corn syrup 16, honey 5, vegetable oil 9, sesame oil 3, soybean oil 3
     occasional: pine nut, soju
-    names: { ko: 약과 | 매작과 }
+    names: { ko: 약과 | 매작과 | 오란다 | 타래과 }
   yaksik:
     course: dessert
     method: steamed
@@ -1321,7 +1321,7 @@ dishes:
     defining: bread 70, egg 55
     usual: cabbage 35, ham 20, american cheese 18, margarine 12, ketchup 12, sugar 4
     occasional: mayonnaise
-    names: { ko: 길거리토스트 }
+    names: { ko: 길거리토스트 | 햄치즈토스트 }
   korean cheese balls:
     course: snack
     method: deep-fried
@@ -1678,7 +1678,7 @@ dishes:
     defining: puffed rice 15, corn syrup 14
     usual: glutinous rice flour 10, soybean oil 5
     occasional: sesame, peanut, wheat flour
-    names: { ko: 한과 | 유과 | 쌀강정 | 오란다 | 뻥튀기 | 다식 | 정과 | 엿 | 타래과 }
+    names: { ko: 한과 | 유과 | 쌀강정 | 뻥튀기 | 다식 | 정과 | 엿 | 산자 | 튀밥 }
   soboro bread:
     course: snack
     method: baked
@@ -1915,3 +1915,28 @@ dishes:
     english: gimbap, spicy rice cakes and blood sausage
     defining: gimbap 200, tteokbokki 250, soondae 130
     names: { ko: 김떡순 | 떡순 | 떡순튀 | 떡튀순 | 김떡튀 }
+
+  hoe naengmyeon:
+    like: bibim naengmyeon
+    english: spicy cold noodles with raw fish
+    defining: skate 50
+    names: { ko: 회냉면 | 회냉 | 함흥냉면 | 회막국수 | 코다리냉면 | 명태회냉면 }
+
+  ssiat hotteok:
+    like: hotteok
+    english: sweet pancake filled with seeds and nuts
+    usual: sunflower seed 8, peanut 6, almond 4, pumpkin seed 5
+    names: { ko: 씨앗호떡 }
+
+  omurice with pork cutlet:
+    like: omurice
+    defining: korean pork cutlet 150
+    names: { ko: 돈무라이스 }
+
+  yuk sashimi:
+    course: starter
+    method: raw
+    english: sliced raw beef
+    defining: beef 140
+    usual: sesame oil dip 12, gochujang 12
+    names: { ko: 육사시미 | 뭉티기 | 생고기육사시미 }

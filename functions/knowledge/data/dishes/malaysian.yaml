@@ -110,7 +110,7 @@ dishes:
     english: noodles in sweet potato gravy
     defining: egg noodles 230
     usual: sweet potato 70, beef stock 200, rempah 24, yellow bean paste 9, dried shrimp 4, peanut 9, egg 50, fried tofu 20, bean sprouts 30
-    names: { ms: mee rebus | mee jawa | mee bandung | bandung | masak bandung }
+    names: { ms: mee rebus | mee jawa | mee bandung | masak bandung | bihun bandung | kuey teow bandung | maggi bandung }
   mee siam:
     course: main
     method: stir-fried
@@ -126,7 +126,7 @@ dishes:
     defining: egg noodles 280, dark soy sauce 20
     usual: pork 55, shrimp 30, cabbage 55, lard 24, oyster sauce 9, dried fish 2
     occasional: squid
-    names: { zh: 福建面 }
+    names: { zh: 福建面, ms: hokkien char mee | hokkien char }
   pan mee:
     course: main
     method: boiled
@@ -415,7 +415,7 @@ dishes:
     english: Malay steamed sweets
     usual: coconut milk 45, rice flour 22, tapioca starch 14, sugar 22, pandan 1
     occasional: egg, wheat flour, peanut
-    names: { en: kueh, id: kue lapis | jajan pasar | kue basah | talam | wajik | dodol | jenang | kue mangkok | putu ayu | apem | wingko | wingko babat | bandros | kue keranjang | lepet | kue rangi, ms: kuih | kuih lapis | kuih talam | kuih muih | koci | kuih koci | tepung pelita | lepat | lepat pisang | kuih kosui | kaswi | kuih sagu | bingka ubi | bingka | wajik | dodol | pulut inti | lompat tikam | abuk abuk | talam | tepung bungkus | kuih kaswi | lopes | jelurut | kuih jelurut | kole kacang }
+    names: { en: kueh, id: kue lapis | jajan pasar | kue basah | talam | wajik | dodol | jenang | kue mangkok | apem | wingko | wingko babat | bandros | kue keranjang | lepet | kue rangi | kue bugis | kue ku | clorot | madumongso, ms: kuih | kuih lapis | kuih talam | kuih muih | koci | kuih koci | tepung pelita | lepat | lepat pisang | kuih kosui | kaswi | kuih sagu | bingka ubi | wajik | dodol | pulut inti | lompat tikam | abuk abuk | talam | tepung bungkus | kuih kaswi | lopes | jelurut | kuih jelurut | kole kacang | tepung gomak | lepat liat }
   apam balik:
     course: dessert
     method: pan-fried
@@ -460,13 +460,13 @@ dishes:
     english: rose syrup with milk
     defining: water 230, syrup 32, evaporated milk 40
     usual: rose water 1
-    names: { ms: sirap bandung | air bandung | bandung ais | bandung cincau | bandung soda | bandung panas }
+    names: { ms: sirap bandung | air bandung | bandung ais | bandung cincau | bandung soda | bandung panas | air kathira | air katira | bandung }
   sirap limau:
     course: drink
     english: rose syrup with lime
     defining: water 280, syrup 36
     usual: lime juice 12
-    names: { ms: sirap limau | sirap ais | air sirap | kicai | kitchai | kit chai ping | kicai ping }
+    names: { ms: sirap limau | sirap ais | air sirap | kicai | kitchai | kit chai ping | kicai ping | sirap laici | sirap selasih | asam boi ais, id: es sirup }
   barley drink:
     course: drink
     defining: barley 22, water 280
@@ -477,7 +477,7 @@ dishes:
     defining: malted milk 28, cocoa 4
     usual: condensed milk 26, water 200, ice 80
     occasional: soy lecithin
-    names: { en: milo | milo dinosaur, th: โอวัลติน, id: milo | es milo | es kepal milo, ms: milo | milo ais | neslo | milo dinosaur | milo tabur | milo panas | vico | horlick | horlicks, zh: 美禄 | 阿华田 | 好立克, vi: milo | milo dầm }
+    names: { en: milo | milo dinosaur, th: โอวัลติน, id: milo | es milo | es kepal milo, ms: milo | milo ais | neslo | milo dinosaur | milo tabur | milo panas | vico | horlick | horlicks, zh: 美禄 | 阿华田 | 好立克, vi: milo | milo dầm | milo dino }
   ayam gunting:
     course: main
     method: deep-fried
@@ -701,7 +701,7 @@ dishes:
     english: fish and coconut parcels
     defining: mackerel 70
     usual: coconut 30, shallot 10, chili 3, sugar 4
-    names: { ms: satar | solok lada }
+    names: { ms: satar | solok lada | sata }
   kuih bakar:
     course: dessert
     method: baked
@@ -709,7 +709,7 @@ dishes:
     defining: wheat flour 25, egg 30, coconut milk 55
     usual: sugar 22, sesame 3, pandan 1
     occasional: margarine
-    names: { ms: kuih bakar | kuih kemboja | bingka pandan }
+    names: { ms: kuih bakar | kuih kemboja | bingka pandan | bingka }
   kuih cara:
     course: dessert
     method: baked
@@ -723,14 +723,14 @@ dishes:
     method: baked
     english: small sponge cakes
     defining: wheat flour 25, egg 35, sugar 22
-    names: { ms: bahulu | apam | apam kukus | kuih loyang }
+    names: { ms: bahulu | apam | apam kukus | kuih loyang | apam gula hangus }
   kuih keria:
     course: dessert
     method: deep-fried
     english: sweet potato doughnuts
     defining: sweet potato 80, wheat flour 20
     usual: palm sugar 18, vegetable oil 10
-    names: { ms: kuih keria | keria | cek mek molek }
+    names: { ms: kuih keria | keria | cek mek molek | kuih cincin | kuih peneram | kuih siput }
   bubur lambuk:
     course: main
     method: boiled
@@ -818,7 +818,7 @@ dishes:
     english: sticky rice with pandan custard
     defining: sticky rice 60, coconut milk 45
     usual: egg 18, wheat flour 8, sugar 18, pandan 1
-    names: { ms: seri muka | kuih seri muka | sri muka | kuih salat | puteri ayu | putri ayu }
+    names: { ms: seri muka | kuih seri muka | sri muka | kuih salat | puteri ayu | putri ayu, id: putu ayu }
 
   cucur badak:
     course: snack
@@ -834,3 +834,38 @@ dishes:
     defining: bread 70, egg 50
     usual: kaya 25, butter 8
     names: { ms: roti titab }
+
+  kacang pool:
+    course: main
+    method: stewed
+    english: broad bean stew with egg and toast
+    defining: fava bean 180
+    usual: ground beef 50, egg 50, toast 60, ghee 8, onion 25
+    names: { ms: kacang pool | kacang phool | kacang ful }
+
+  sambal goreng jawa:
+    course: side
+    method: stir-fried
+    english: tempeh, tofu and long beans in chili
+    defining: tempeh 50, fried tofu 50
+    usual: long bean 40, glass noodles 25, sambal 25, vegetable oil 10
+    occasional: shrimp, liver
+    names: { ms: sambal goreng jawa }
+
+  malaysian buttermilk fry:
+    course: main
+    method: deep-fried
+    generic: true
+    main: chicken
+    english: fried dish in buttermilk sauce
+    defining: malaysian butter sauce 70
+    usual: chicken 150, wheat flour 20, egg 12, vegetable oil 15
+    names: { ms: buttermilk }
+
+  umai:
+    course: starter
+    method: raw
+    english: raw fish cured in lime
+    defining: spanish mackerel 120, lime juice 25
+    usual: shallot 20, chili 5, ginger 5
+    names: { ms: umai | hinava }

@@ -96,4 +96,4 @@ dishes:
     defining: salmon 50, daikon 60, carrot 50
     usual: plum sauce 32, peanut 12, sesame 4, wonton wrapper 14, vegetable oil 12, pomelo 20
     occasional: jellyfish
-    names: { en: yee sang | lo hei, zh: 捞生 }
+    names: { en: yee sang | lo hei, zh: 捞生 | 捞鱼生 }

@@ -222,7 +222,7 @@ dishes:
     defining: glutinous rice flour 45
     usual: red bean paste 40, water 30, sugar 10
     occasional: peanut, sesame
-    names: { zh: 红龟粿 | 草仔粿 | 茶粿 | 叶儿粑 | 艾粄, en: ang ku kueh }
+    names: { zh: 红龟粿 | 草仔粿 | 茶粿 | 叶儿粑 | 艾粄, en: ang ku kueh, th: อังกู๊ }
 
   peanut rice milk:
     course: drink

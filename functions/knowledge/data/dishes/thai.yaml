@@ -266,7 +266,7 @@ dishes:
     defining: lemongrass 8, galangal 6, lime juice 18, chicken stock 300
     usual: shrimp 70, straw mushroom 50, tomato 30, fish sauce 16, thai chili jam 12, chili 3
     occasional: evaporated milk, coconut milk
-    names: { en: tom yam | tom yum soup | tomyam, ru: том ям, uk: том ям, ar: توم يام, he: טום יאם, th: ต้มยำ | ต้มยำน้ำใส, vi: canh tom yum, id: tomyam | tom yam | tomyum, ms: tomyam | tom yam | tomyam campur | tomyum | tom yum | tomyam putih | tomyam merah | tomyan | tong yam, zh: 冬阴功 | 冬阴功汤 | 冬荫功 | 冬荫 | 冬阴, ja: トムヤム, ko: 똠얌, bg: том ям, el: τομ γιαμ, hi: टॉम यम }
+    names: { en: tom yam | tom yum soup | tomyam, ru: том ям, uk: том ям, ar: توم يام, he: טום יאם, th: ต้มยำ | ต้มยำน้ำใส, vi: canh tom yum, id: tomyam | tom yam | tomyum, ms: tomyam | tom yam | tomyam campur | tomyum | tom yum | tomyam putih | tomyam merah | tomyan | tong yam, zh: 冬阴功 | 冬阴功汤 | 冬荫功 | 冬荫 | 冬阴, ja: トムヤム, ko: 똠얌 | 똠양, bg: том ям, el: τομ γιαμ, hi: टॉम यम }
   tom yum goong:
     like: tom yum
     english: Thai hot and sour shrimp soup

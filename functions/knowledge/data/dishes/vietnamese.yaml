@@ -275,7 +275,7 @@ dishes:
     defining: rice paper 22
     usual: shrimp 36, pork 22, rice vermicelli 50, lettuce 25, mint 3, hoisin sauce 20, peanut 8
     occasional: fish sauce
-    names: { en: fresh spring roll | goi cuon | rice paper roll | salad roll | fresh roll | por pia sod | poh pia sod | rice paper wrap | bi cuon, es: rollito vietnamita, fr: rouleau de printemps, de: sommerrolle, sv: sommarrulle, cs: letní závitky, th: ปอเปี๊ยะสด | ก๋วยเตี๋ยวลุยสวน | เปาะเปี๊ยะสด | สลัดโรล, vi: gỏi cuốn | nem cuốn, zh: 越南春卷, ja: 生春巻き | 生春巻, ko: 월남쌈, nl: verse loempia | rijstvelrolletjes | zomerrol | zomerrollen, pl: letnie sajgonki }
+    names: { en: fresh spring roll | goi cuon | rice paper roll | salad roll | fresh roll | por pia sod | poh pia sod | rice paper wrap | bi cuon, es: rollito vietnamita, fr: rouleau de printemps, de: sommerrolle, sv: sommarrulle, cs: letní závitky, th: ปอเปี๊ยะสด | ก๋วยเตี๋ยวลุยสวน | เปาะเปี๊ยะสด | สลัดโรล, vi: gỏi cuốn | nem cuốn | bì cuốn, zh: 越南春卷, ja: 生春巻き | 生春巻, ko: 월남쌈, nl: verse loempia | rijstvelrolletjes | zomerrol | zomerrollen, pl: letnie sajgonki }
   cha gio:
     course: starter
     method: deep-fried
@@ -302,7 +302,7 @@ dishes:
     defining: rice flour 65
     usual: coconut milk 50, water 80, shrimp 45, pork belly 40, bean sprouts 75, vegetable oil 22, nuoc cham 45, lettuce 40
     occasional: mung bean, egg, wheat flour
-    names: { en: vietnamese pancake | vietnamese crepe, vi: bánh xèo | bánh khoái, ja: バインセオ, ko: 반쎄오 }
+    names: { en: vietnamese pancake | vietnamese crepe, vi: bánh xèo, ja: バインセオ, ko: 반쎄오 }
   banh khot:
     course: starter
     method: pan-fried
@@ -616,7 +616,7 @@ dishes:
     english: braised dish
     usual: chicken 190, fish sauce 13, shallot 14, lemongrass 6, vegetable oil 10, water 110
     occasional: coconut milk, soy sauce, shrimp paste, peanut
-    names: { vi: om | um | hầm | tiềm | khìa | giả cầy | om chuối đậu | om dưa | om sấu | rựa mận | nhựa mận | xáo | xáo măng | nấu mẻ | chưng | om mẻ }
+    names: { vi: om | um | hầm | tiềm | khìa | giả cầy | om dưa | om sấu | rựa mận | nhựa mận | xáo | xáo măng | nấu mẻ | chưng | om mẻ }
   tamarind stir-fry:
     course: main
     method: stir-fried
@@ -1066,13 +1066,13 @@ dishes:
     english: herbal cooling drink
     defining: water 320, sugar 22
     usual: medicinal herb 3
-    names: { vi: nước sâm | sâm lạnh | sâm bí đao | sâm dứa | nước mát | nước vối | nhân trần | nước rau má | rau má đậu xanh }
+    names: { vi: nước sâm | sâm lạnh | sâm bí đao | sâm dứa | nước mát | nước vối | nhân trần | nước rau má | rau má đậu xanh | nước sấu | nước mơ | mơ muối | nước nha đam | nước sắn dây }
   sua bap:
     course: drink
     english: corn milk
     defining: corn 60, water 180
     usual: milk 60, condensed milk 22
-    names: { vi: sữa bắp | sữa ngô }
+    names: { vi: sữa bắp | sữa ngô, ms: air jagung }
   cha ruoi:
     course: starter
     method: pan-fried
@@ -1187,4 +1187,44 @@ dishes:
     course: dessert
     english: chewy sesame and peanut candy
     defining: sesame 10, peanut 12, sugar 30
-    names: { vi: mè xửng | kẹo mè xửng }
+    names: { vi: mè xửng | kẹo mè xửng | bánh cáy }
+
+  om chuoi dau:
+    course: main
+    method: stewed
+    generic: true
+    main: snail
+    english: dish braised with green banana and tofu
+    defining: plantain 90, fried tofu 80
+    usual: snail 90, pork belly 50, shrimp paste 5, fish sauce 8, turmeric 2, water 120
+    names: { vi: om chuối đậu | nấu chuối đậu | chuối đậu }
+
+  bun quay:
+    course: main
+    method: boiled
+    english: noodle soup with shrimp and fish paste
+    defining: rice vermicelli 200, shrimp 60, pork bone broth 380
+    usual: white fish 40, fish sauce 10
+    occasional: squid, egg
+    names: { vi: bún quậy | bún suông }
+
+  singapore frog porridge:
+    course: main
+    method: stewed
+    defining: frog legs 130, congee 330
+    usual: dark soy sauce 12, oyster sauce 10, ginger 6
+    occasional: sesame oil
+    names: { vi: cháo ếch singapore | cháo ếch sing }
+
+  da me:
+    course: drink
+    english: iced tamarind with peanuts
+    defining: tamarind 30, sugar 25, ice 180
+    usual: peanut 12
+    names: { vi: đá me | nước đá me }
+
+  banh khoai:
+    like: banh xeo
+    english: Hue crispy pancake with egg
+    usual: egg 40
+    names: { vi: bánh khoái }

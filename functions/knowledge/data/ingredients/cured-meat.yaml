@@ -253,7 +253,7 @@ bratwurst:
   per100g: { kcal: 333, protein: 13.7, carb: 2.9, fat: 29.2, fibre: 0, sugar: 0, sodium: 846 }
   sometimes: [celery]
   serving: 130
-  names: { en: brat | rostbratwurst | german sausage | nuremberg sausage | thuringer, de: bratwurst | bratwürste | rostbratwurst | rostbratwürstchen | nürnberger, nl: braadworst, zh: 德国香肠 | 德式香肠 }
+  names: { en: brat | rostbratwurst | german sausage | nuremberg sausage | thuringer, de: bratwurst | bratwürste | rostbratwurst | rostbratwürstchen | nürnberger, nl: braadworst, zh: 德国香肠 | 德式香肠 | 德肠 }
 
 weisswurst:
   is: sausage

@@ -234,7 +234,7 @@ rice:
   tags: [grain]
   role: starch
   serving: 180
-  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz | arroz malandro | arroz malandrinho, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo, ar: أرز | رز | تمن | عيش أبيض, he: אורז, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า | ไรซ์, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad | ofada | ofada rice }
+  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz | arroz malandro | arroz malandrinho, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo, ar: أرز | رز | تمن | عيش أبيض, he: אורז, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า | ไรซ์, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput | ns, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad | ofada | ofada rice }
 
 white rice:
   is: rice
@@ -247,7 +247,7 @@ brown rice:
   is: rice
   usda: 169704
   per100g: { kcal: 123, protein: 2.7, carb: 25.6, fat: 1, fibre: 1.6, sugar: 0.2, sodium: 4 }
-  names: { en: wholegrain rice | whole grain rice | red rice | genmai | matta rice, es: arroz integral, fr: riz complet, it: riso integrale, de: naturreis | vollkornreis, pt: arroz integral | arroz cateto, nl: zilvervliesrijst, sv: råris | fullkornsris, pl: ryż brązowy, cs: rýže natural | hnědá rýže, ru: бурый рис, uk: бурий рис, bg: кафяв ориз, el: καστανό ρύζι, tr: esmer pirinç, ar: أرز بني, he: אורז מלא, hi: ब्राउन राइस, th: ข้าวกล้อง, vi: gạo lứt | cơm gạo lứt, id: nasi merah | beras merah, ms: beras perang, zh: 糙米, ja: 玄米, ko: 현미 }
+  names: { en: wholegrain rice | whole grain rice | red rice | genmai | matta rice, es: arroz integral, fr: riz complet, it: riso integrale, de: naturreis | vollkornreis, pt: arroz integral | arroz cateto, nl: zilvervliesrijst, sv: råris | fullkornsris, pl: ryż brązowy, cs: rýže natural | hnědá rýže, ru: бурый рис, uk: бурий рис, bg: кафяв ориз, el: καστανό ρύζι, tr: esmer pirinç, ar: أرز بني, he: אורז מלא, hi: ब्राउन राइस, th: ข้าวกล้อง, vi: gạo lứt | cơm gạo lứt | lứt, id: nasi merah | beras merah, ms: beras perang, zh: 糙米, ja: 玄米, ko: 현미 }
 
 basmati rice:
   is: white rice

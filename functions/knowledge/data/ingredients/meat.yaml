@@ -97,7 +97,7 @@ flat iron:
   usda: 169479
   per100g: { kcal: 210, protein: 27.6, carb: 0, fat: 11.1, fibre: 0, sugar: 0, sodium: 85 }
   serving: 180
-  names: { en: flat iron steak | flatiron | top blade | featherblade | oyster blade | blade steak, zh: 板腱 | 匙柄, ja: ミスジ, ko: 부채살 | 살치살 }
+  names: { en: flat iron steak | flatiron | top blade | featherblade | oyster blade | blade steak, zh: 板腱 | 匙柄 | 板健, ja: ミスジ, ko: 부채살 | 살치살 }
 
 picanha:
   is: beef
@@ -375,7 +375,7 @@ horse meat:
   is: red meat
   usda: 175087
   per100g: { kcal: 175, protein: 28.1, carb: 0, fat: 6.1, fibre: 0, sugar: 0, sodium: 55 }
-  names: { en: horse | horsemeat | donkey, es: caballo | potro, fr: viande de cheval, it: cavallo | asino | puledro | pastissada | sfilacci | pezzetti di cavallo, de: pferdefleisch, nl: paardenvlees, ru: конина | казы, vi: thịt ngựa, zh: 马肉, ja: 馬肉 | 桜肉, ko: 말고기, sv: häst }
+  names: { en: horse | horsemeat | donkey, es: caballo | potro, fr: viande de cheval, it: cavallo | asino | puledro | pastissada | sfilacci | pezzetti di cavallo, de: pferdefleisch, nl: paardenvlees, ru: конина | казы, vi: thịt ngựa, zh: 马肉, ja: 馬肉 | 桜肉 | 赤身馬肉, ko: 말고기, sv: häst }
 
 kangaroo:
   is: game

@@ -283,7 +283,7 @@ egg noodles:
   allergens: [egg]
   tags: [egg]
   serving: 200
-  names: { en: yellow noodles | hokkien noodles | bamee | ba mee | mee | mein | mee pok | mee kia, es: fideos de huevo, fr: nouilles aux œufs, it: noodles all'uovo, de: eiernudeln | mie-nudeln | mie | fadennudeln, pt: massa de ovo, nl: eiermie | mie, sv: äggnudlar, pl: makaron jajeczny, cs: vaječné nudle, ru: яичная лапша, uk: яєчна локшина | локшина домашня | домашня локшина, bg: яйчени нудъли, el: νουντλς αυγού, tr: yumurtalı erişte, ar: نودلز البيض, he: אטריות ביצים, hi: एग नूडल्स, th: บะหมี่ | หมี่เหลือง | หมี่หยก | บะหมี่หยก, vi: mì trứng | mỳ trứng | mì vàng | mì tươi, id: mie telur | mie kuning | bakmie | mi kuning | mie keriting | mie karet | mie lebar | bakmi, ms: mee kuning | mi kuning | yee mee | yee mi | yemee | yi mee | yeemee, zh: 鸡蛋面 | 蛋面 | 油面 | 竹升面 | 幼面 | 粗面 | 全蛋面 | 鸡丝面, ja: 卵麺 | たまご麺, ko: 에그누들 | 계란면 }
+  names: { en: yellow noodles | hokkien noodles | bamee | ba mee | mee | mein | mee pok | mee kia, es: fideos de huevo, fr: nouilles aux œufs, it: noodles all'uovo, de: eiernudeln | mie-nudeln | mie | fadennudeln, pt: massa de ovo, nl: eiermie | mie, sv: äggnudlar, pl: makaron jajeczny, cs: vaječné nudle, ru: яичная лапша, uk: яєчна локшина | локшина домашня | домашня локшина, bg: яйчени нудъли, el: νουντλς αυγού, tr: yumurtalı erişte, ar: نودلز البيض, he: אטריות ביצים, hi: एग नूडल्स, th: บะหมี่ | หมี่เหลือง | หมี่หยก | บะหมี่หยก, vi: mì trứng | mỳ trứng | mì vàng | mì tươi, id: mie telur | mie kuning | bakmie | mi kuning | mie keriting | mie karet | mie lebar | bakmi, ms: mee kuning | mi kuning | yee mee | yee mi | yemee | yi mee | yeemee | mee sanggul, zh: 鸡蛋面 | 蛋面 | 油面 | 竹升面 | 幼面 | 粗面 | 全蛋面 | 鸡丝面, ja: 卵麺 | たまご麺, ko: 에그누들 | 계란면 }
 
 ramen noodles:
   is: wheat noodles
@@ -373,4 +373,4 @@ shirataki:
   per100g: { kcal: 14, protein: 0.4, carb: 3, fat: 0.2, fibre: 1, sugar: 1.2, sodium: 107 }
   role: vegetable
   serving: 100
-  names: { en: konjac | konnyaku | konjac noodles | shirataki noodles | kelp noodles, de: konjaknudeln, th: บุก | เส้นบุก, zh: 魔芋 | 蒟蒻 | 魔芋结 | 魔芋丝 | 芋丝结 | 蒟蒻丝, ja: こんにゃく | コンニャク | 蒟蒻 | しらたき, ko: 곤약 | 실곤약 | 천사채 }
+  names: { en: konjac | konnyaku | konjac noodles | shirataki noodles | kelp noodles, de: konjaknudeln, th: บุก | เส้นบุก, zh: 魔芋 | 蒟蒻 | 魔芋结 | 魔芋丝 | 芋丝结 | 蒟蒻丝, ja: こんにゃく | コンニャク | 蒟蒻 | しらたき | 白滝 | 糸こん, ko: 곤약 | 실곤약 | 천사채 }

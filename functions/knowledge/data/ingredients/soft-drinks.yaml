@@ -102,7 +102,7 @@ orange juice:
   per100g: { kcal: 45, protein: 0.7, carb: 10.4, fat: 0.2, fibre: 0.2, sugar: 8.4, sodium: 1 }
   role: drink
   serving: 250
-  names: { en: oj | fresh orange juice, es: zumo de naranja | jugo de naranja, fr: jus d'orange | orange pressée, it: succo d'arancia | spremuta d'arancia, de: orangensaft | o-saft, pt: suco de laranja | sumo de laranja, nl: sinaasappelsap | jus d'orange | verse jus, sv: apelsinjuice, pl: sok pomarańczowy, cs: pomerančový džus, ru: апельсиновый сок, uk: апельсиновий сік, bg: портокалов сок, el: χυμός πορτοκάλι, tr: portakal suyu, ar: عصير برتقال, he: מיץ תפוזים, hi: संतरे का जूस, th: น้ำส้ม | น้ำส้มคั้น, vi: nước cam | cam vắt, id: jus jeruk | jeruk peras, ms: jus oren, zh: 橙汁 | 柳橙汁, ja: オレンジジュース, ko: 오렌지주스 }
+  names: { en: oj | fresh orange juice, es: zumo de naranja | jugo de naranja, fr: jus d'orange | orange pressée, it: succo d'arancia | spremuta d'arancia, de: orangensaft | o-saft, pt: suco de laranja | sumo de laranja, nl: sinaasappelsap | jus d'orange | verse jus, sv: apelsinjuice, pl: sok pomarańczowy, cs: pomerančový džus, ru: апельсиновый сок, uk: апельсиновий сік, bg: портокалов сок, el: χυμός πορτοκάλι, tr: portakal suyu, ar: عصير برتقال, he: מיץ תפוזים, hi: संतरे का जूस, th: น้ำส้ม | น้ำส้มคั้น, vi: nước cam | cam vắt, id: jus jeruk | jeruk peras | es jeruk | jeruk hangat | jeruk panas, ms: jus oren | oren ais | fresh oren, zh: 橙汁 | 柳橙汁, ja: オレンジジュース, ko: 오렌지주스 }
 
 apple juice:
   is: apple

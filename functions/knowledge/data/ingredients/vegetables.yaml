@@ -647,7 +647,7 @@ purple yam:
   nearest: true
   per100g: { kcal: 116, protein: 1.5, carb: 27.5, fat: 0.1, fibre: 3.9, sugar: 0.5, sodium: 8 }
   serving: 60
-  names: { en: ube | purple sweet potato, th: มันม่วง, id: ubi ungu, zh: 紫薯, ja: 紫芋 | 紅芋, ko: 자색고구마 }
+  names: { en: ube | purple sweet potato, th: มันม่วง, id: ubi ungu, zh: 紫薯, ja: 紫芋 | 紅芋, ko: 자색고구마, vi: khoai tím }
 
 taro:
   is: vegetable
@@ -656,7 +656,7 @@ taro:
   tags: [starchy]
   role: starch
   serving: 90
-  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿 | 毛芋, ja: 里芋 | タロイモ, ko: 토란 | 타로, el: κολοκάσι, ru: таро }
+  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿 | 毛芋 | 荔茸, ja: 里芋 | タロイモ, ko: 토란 | 타로, el: κολοκάσι, ru: таро }
 
 cassava:
   is: vegetable
@@ -927,7 +927,7 @@ seaweed:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 20
-  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | irish moss | codium, es: alga | algas | lechuga de mar | kaiso | yuyo, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 | 해조류 }
+  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | irish moss | codium, es: alga | algas | lechuga de mar | kaiso | yuyo, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 | 해조류 | 매생잇 }
 
 nori:
   is: seaweed
@@ -1039,7 +1039,7 @@ pickled chili:
   usda: 75511040
   nearest: true
   per100g: { kcal: 22, protein: 0.8, carb: 4.6, fat: 0.4, fibre: 2.6, sugar: 1.6, sodium: 1430 }
-  names: { zh: 泡椒 | 野山椒 | 泡辣椒 | 酸辣椒 | 酱椒 | 黄贡椒 }
+  names: { zh: 泡椒 | 野山椒 | 泡辣椒 | 酸辣椒 | 酱椒 | 黄贡椒 | 剥皮辣椒 }
 
 bellflower root:
   is: burdock

@@ -44,7 +44,7 @@ bouncy beef ball:
   defining: ground beef 80
   usual: tapioca starch 9, water 9, salt 1.5, fish sauce 1
   occasional: soy protein, egg white, wheat flour
-  names: { vi: bò viên, zh: 牛肉丸 | 牛丸 | 牛筋丸 | 撒尿牛丸, id: pentol | bakso sapi | baso sapi | bakso kecil | baso kecil | bakso halus | bakso bakar }
+  names: { vi: bò viên, zh: 牛肉丸 | 牛丸 | 牛筋丸, id: pentol | bakso sapi | baso sapi | bakso kecil | baso kecil | bakso halus | bakso bakar }
 bouncy pork ball:
   english: pork balls
   role: protein
@@ -130,7 +130,7 @@ yellow bean paste:
   serving: 15
   defining: soy 50, water 28, salt 11
   usual: wheat flour 11
-  names: { en: yellow bean sauce | yellow soybean paste, th: เต้าเจี้ยว | เต้าเจี๊ยว, id: tauco | taoco | tauco medan | taoto, ms: taucu | taucho | tauchu | tauco, zh: 黄豆酱 | 黄酱 | 大酱 | 豆酱 | 柱侯 | 普宁豆酱 }
+  names: { en: yellow bean sauce | yellow soybean paste, th: เต้าเจี้ยว | เต้าเจี๊ยว, id: tauco | taoco | tauco medan | taoto, ms: taucu | taucho | tauchu | tauco, zh: 黄豆酱 | 黄酱 | 大酱 | 豆酱 | 柱侯 | 普宁豆酱 | 柱候 }
 doubanjiang:
   role: seasoning
   serving: 15

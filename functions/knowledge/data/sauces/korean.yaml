@@ -47,7 +47,7 @@ yangnyeom sauce:
   defining: gochujang 20, corn syrup 35
   usual: ketchup 22, soy sauce 9, garlic 7, sugar 6, sesame 1
   occasional: peanut
-  names: { en: korean sweet and spicy sauce, ko: 양념소스 | 양념치킨소스 }
+  names: { en: korean sweet and spicy sauce, ko: 양념소스 | 양념치킨소스, vi: xốt hàn | sốt hàn }
 namul seasoning:
   role: seasoning
   serving: 10

@@ -25,7 +25,7 @@ malaysian butter sauce:
   defining: butter 18, evaporated milk 70
   usual: sugar 4, curry leaf 1, chili 2, garlic 4, salt 1
   occasional: salted egg, wheat flour
-  names: { ms: sos buttermilk | masak butter | buttermilk | butter milk | masak mentega | butter cream }
+  names: { ms: sos buttermilk | masak butter | butter milk | masak mentega | butter cream }
 green curry paste:
   role: seasoning
   serving: 30
@@ -152,7 +152,7 @@ sambal:
   defining: chili 45
   usual: shallot 18, garlic 6, tomato 10, vegetable oil 12, shrimp paste 3, palm sugar 5, salt 2
   occasional: candlenut, dried anchovy
-  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | seruit | sambal bejek | sambal tuktuk, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal hitam | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek }
+  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | seruit | sambal bejek | sambal tuktuk | sbl | smbl, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal hitam | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek }
 sambal belacan:
   role: sauce
   serving: 20
