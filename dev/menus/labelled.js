@@ -57,8 +57,8 @@ function labelsOf({ lang, sections }, look) {
   return { lang, kind: TEXTS[lang].script, dishes };
 }
 
-/** `count` menus in each language, as `{name, photo, labels}`; the same ones on every call. */
-export function labelledMenus(count) {
+/** `count` menus in each language, as `{name, photo, labels}`. A number always gives the same menu. */
+export function labelledMenus(count, first = 1) {
   return withTab(async (tab) => {
     const menus = [];
     for (const [lang, { script }] of Object.entries(TEXTS)) {
@@ -66,7 +66,7 @@ export function labelledMenus(count) {
       const stylesheets = families
         .flatMap((family) => STYLESHEETS[family])
         .map((sheet) => import.meta.resolve(sheet));
-      for (let i = 1; i <= count; i++) {
+      for (let i = first; i < first + count; i++) {
         const name = `${lang}-${i}`;
         const dice = new Dice(name);
         const menu = inventMenu(dice, lang, { plain: true });

@@ -3,11 +3,11 @@ import { mkdirSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { labelledMenus } from './labelled.js';
 
-const [folder, count = 4] = process.argv.slice(2);
-if (!folder) throw new Error('Usage: node dev/menus/render.js FOLDER [MENUS_PER_LANGUAGE]');
+const [folder, count = 4, first = 1] = process.argv.slice(2);
+if (!folder) throw new Error('Usage: node dev/menus/render.js FOLDER [PER_LANGUAGE] [FIRST]');
 
 mkdirSync(folder, { recursive: true });
-for (const { name, photo, labels } of await labelledMenus(Number(count))) {
+for (const { name, photo, labels } of await labelledMenus(Number(count), Number(first))) {
   writeFileSync(join(folder, `${name}.jpg`), photo);
   writeFileSync(join(folder, `${name}.json`), JSON.stringify(labels));
 }

@@ -1,17 +1,16 @@
 /** Overrules the role model where the page shows plainly that it is wrong. */
+import { correctDescriptions } from './descriptions.js';
 import { languageShift } from './features.js';
 import { heightOf } from './geometry.js';
 import { correctLists } from './lists.js';
 import { inLikeType, inSameType, isCloseUnder, isPriced, lineOf } from './neighbours.js';
-import { lengthOf } from './scripts.js';
+import { cohesion } from './rows.js';
+import { isUnspaced, lengthOf } from './scripts.js';
+import { correctSecondNames } from './second-names.js';
 import { DESCRIBES, NAME, NAME_GOES_ON, NAME_WRAPS, TITLE, has, namesFood } from './survey.js';
 import { GOES_ON, UNFINISHED } from './words.js';
 
 const SHORT_TEXT = 12;
-const KANA = /[ぁ-ヿ]/;
-const ONLY_HAN = /^\p{sc=Han}+$/u;
-const DESCRIBES_BESIDE = { field: 'description', parent: 'before' };
-const SECOND_NAME = { field: 'otherName', parent: 'before' };
 
 /** Whether a piece was cut from the name before it for no good reason. */
 function belongsToName(piece) {
@@ -26,18 +25,9 @@ function belongsToName(piece) {
     return !text.startsWith('/') && languageShift(known.langs, before.known.langs) < 0.5;
   if (lengthOf(text) > SHORT_TEXT) return false;
   if (role.field === 'other') return before.figures.length === 0;
+  const isOnlyStyle = has(before, NAME) && before.known.modifiers > 0 && !namesFood(before);
+  if (isOnlyStyle && /^\p{L}+ \p{L}+$/u.test(`${before.text} ${text}`)) return namesFood(piece);
   return before.figures.some(({ kind }) => kind === 'number') && isPriced(piece);
-}
-
-/** Japanese and Chinese share a script, so only a list shows that its names go on in Chinese: without kana. */
-function chineseSecondNames(pieces) {
-  const tails = pieces.filter(
-    (piece) => has(piece, NAME_GOES_ON) && ONLY_HAN.test(piece.text) && piece.known.dishes > 0,
-  );
-  const afterJapanese = tails.filter(
-    ({ before }) => before.known.dishes > 0 && KANA.test(before.text),
-  );
-  return afterJapanese.length >= 3 ? tails : [];
 }
 
 /** No name ends in "with" or starts with "or", so such a line is one name with its neighbour. */
@@ -57,41 +47,16 @@ function joinBrokenName(piece) {
   piece.role = NAME_WRAPS;
 }
 
-/** In doubt, a line is kept with the dish over it: as a dish of its own it would warn nobody. */
-function mayDescribe(piece) {
-  const { above, after, oddsOf } = piece;
-  if (
-    !has(piece, NAME) ||
-    !isCloseUnder(piece) ||
-    isPriced(piece) ||
-    (after?.row === piece.row && isPriced(after))
-  )
-    return false;
-  if (above.role.field === 'name') return oddsOf('description') > 0.35;
-  return (
-    above.role.field === 'description' &&
-    inLikeType(piece, above) &&
-    oddsOf('name') < 0.75 &&
-    piece.style.height < above.above?.style.height - 0.3
+/** Japanese, Chinese and Thai break a line anywhere, also inside a word that we know. */
+function finishesWord(piece, vocabulary) {
+  const { above, text, known } = piece;
+  if (!has(piece, NAME) || above?.role.field !== 'name' || !isUnspaced(text)) return false;
+  if (known.dishes > 0 || !isCloseUnder(piece) || [above, piece].every(isPriced)) return false;
+  const [joined, ...parts] = [above.text + text, above.text, text].map((each) =>
+    cohesion(each, vocabulary),
   );
+  return 2 * text.length < above.text.length && joined > parts[0] + parts[1];
 }
-
-/** A bracket remarks on the dish before it: "(contains cashews)". */
-const isRemark = ({ role, text, above, before, row, style }) =>
-  role.field === 'name' &&
-  text.startsWith('(') &&
-  style.family !== 'square' &&
-  before?.row !== row &&
-  above &&
-  above.role.field !== 'name';
-
-/** In a table, a bracket that opens level with a name is that dish's, unless a name stands over it. */
-const opensBesideName = (piece) =>
-  has(piece, DESCRIBES) &&
-  piece.text.startsWith('(') &&
-  piece.before?.role.field === 'name' &&
-  (piece.above?.role.field === 'heading' || /\)$/.test(piece.above?.row.text)) &&
-  piece.above.role.field !== 'name';
 
 /** A title such as "Pasta" is all the heading that the dishes under it have, even if misread. */
 function isOnlyHeading(piece) {
@@ -102,13 +67,12 @@ function isOnlyHeading(piece) {
   return heightOf(piece) > 1.2 * heightOf(first) && (namesFood(piece) || isMisread);
 }
 
-export function correctRoles(pieces) {
+export function correctRoles(pieces, vocabulary) {
   correctLists(pieces);
   for (const piece of pieces) if (belongsToName(piece)) piece.role = NAME_GOES_ON;
-  for (const piece of chineseSecondNames(pieces)) piece.role = SECOND_NAME;
-  for (const piece of pieces.filter(isRemark)) piece.role = DESCRIBES;
-  for (const piece of pieces.filter(mayDescribe)) piece.role = DESCRIBES;
-  for (const piece of pieces.filter(opensBesideName)) piece.role = DESCRIBES_BESIDE;
+  correctSecondNames(pieces);
+  correctDescriptions(pieces);
   pieces.forEach(joinBrokenName);
+  for (const piece of pieces) if (finishesWord(piece, vocabulary)) piece.role = NAME_WRAPS;
   for (const piece of pieces.filter(isOnlyHeading)) piece.role = TITLE;
 }

@@ -21,7 +21,7 @@ function startEntry(piece) {
 }
 
 function joinEntry(entry, piece, field) {
-  if (field === 'otherName' && piece.lead && piece.role.parent === 'before')
+  if (field === 'otherName' && /[^/|]/.test(piece.lead) && piece.role.parent === 'before')
     return startEntry(piece);
   if (field === 'name') {
     // A name has one price and one number or bullet, and does not resume after its description.
@@ -29,9 +29,22 @@ function joinEntry(entry, piece, field) {
     const again = (has) => has(piece) && names.some(has);
     if (again(isPriced) || again(({ lead }) => lead)) return startEntry(piece);
   }
-  piece.field = entry.pieces.at(-1).field === 'description' ? 'description' : field;
+  const last = entry.pieces.at(-1);
+  // In a table, though, a name wraps in its own cell, beside the description.
+  const cell = entry.pieces.findLast(
+    (each) => each.row === piece.row || each.row.left < piece.right,
+  );
+  piece.field = (cell ?? last).field === 'description' ? 'description' : field;
   entry.pieces.push(piece);
   return entry;
+}
+
+/** The start of a centred line may reach past a short name over it, and so look up at another dish. */
+function overLine(piece) {
+  const { above, after, row } = piece;
+  if (isCloseUnder(piece) || after?.row !== row || !after.role.parent) return above;
+  const further = overLine(after);
+  return !above || further?.top > above.bottom ? further : above;
 }
 
 /** Settles a piece's `field`, and returns the entry that it starts or joins. */
@@ -45,7 +58,7 @@ function place(piece) {
   };
 
   if (role.parent) {
-    const parent = piece[role.parent] ?? above;
+    const parent = (role.parent === 'before' && before) || overLine(piece);
     if (parent?.entry) return joinEntry(parent.entry, piece, role.field);
 
     if (nearest.entry) return joinEntry(nearest.entry, piece, 'description');
@@ -78,7 +91,7 @@ function settleTail({ pieces }) {
   const isWhole =
     /^\([^,、]*\)\P{L}*$/u.test(tail.text) || (rest.length === 0 && /^\d/.test(tail.text));
   if (isShort && isWhole && tail.row === name.at(-1).row) tail.field = 'name';
-  if (!isShort)
+  if (!isShort && tail.field === 'name')
     for (const piece of [tail, ...rest]) if (piece.field === 'name') piece.field = 'description';
 }
 

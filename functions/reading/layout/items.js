@@ -1,15 +1,11 @@
 /** Writes an entry out as a menu item. */
+import { isInDoubt } from './doubts.js';
 import { inField } from './entries.js';
 import { kcalOf } from './figures.js';
 import { languageOf } from './language.js';
-import { isPriced } from './neighbours.js';
-import { isCutOff, regionOf } from './region.js';
-import { LEGIBLE } from './rows.js';
-import { count, letterCount, unwrap } from './scripts.js';
-import { namesFood } from './survey.js';
+import { regionOf } from './region.js';
+import { count, unwrap } from './scripts.js';
 
-/** Odds above this are too high to pass over in silence. */
-const DOUBT = 0.2;
 const LOOSE_ENDS = /^[^\p{L}\p{N}("'«“]+|[^\p{L}\p{M}\p{N})"'»”!%°]+$/gu;
 /** The asterisk after a name is often read as a quotation mark. */
 const LONE_QUOTE = /^([^"]*[^"\d])"$/;
@@ -56,31 +52,6 @@ export function textOf(pieces, field, { marks, vocabulary }) {
   );
 }
 
-const isDoubtful = (piece) =>
-  piece.lostBelow ||
-  piece.row.confidence < LEGIBLE ||
-  piece.words.some((word) => letterCount(word.text) > 0 && (word.unsure || isCutOff(word)));
-
-/** The line under a dish went to another dish or to none, but might well describe this one. */
-function mayGoOn({ below, entry }) {
-  if (!entry || !below || below.entry === entry || below.above?.entry !== entry) return false;
-  const next = below.entry?.first;
-  const isAccountedFor = next
-    ? (next.row === below.row && next.oddsOf('name') > 1 - DOUBT / 2) ||
-      (isPriced(below) && entry.pieces.some(isPriced))
-    : below.field === 'note' && entry.section.pieces.includes(below);
-  return !isAccountedFor && namesFood(below) && below.oddsOf('description') > DOUBT;
-}
-
-/** "The Tiger", under a heading that could not be read, may be a burger or a salad. */
-function lacksItsHeading(pieces, section) {
-  const heading = inField(section.pieces, 'heading');
-  return (
-    heading.some((piece) => piece.known.coverage < 1 && isDoubtful(piece)) &&
-    ![...heading, ...inField(pieces, 'name')].some(({ known }) => known.dishes > 0 || known.drink)
-  );
-}
-
 export function itemOf({ pieces, section }, context) {
   const figures = pieces.flatMap((piece) => piece.figures);
   const { printed, claims, unexplained } = context.marks.read(pieces);
@@ -96,10 +67,7 @@ export function itemOf({ pieces, section }, context) {
     claims,
     printedKcal: energy ? kcalOf(energy.text) : null,
     unreadMarks: unexplained,
-    partial:
-      unexplained ||
-      lacksItsHeading(pieces, section) ||
-      pieces.some((piece) => isDoubtful(piece) || mayGoOn(piece)),
+    partial: unexplained || isInDoubt({ pieces, section }),
     region: regionOf(
       [...pieces, ...figures.filter(context.marks.isMark)].flatMap(({ words }) => [
         words[0],

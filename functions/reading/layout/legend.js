@@ -3,7 +3,7 @@ import { CLAIM_OF, LETTER, MARKS, NUMBER, TITLE, marksIn } from './mark-shapes.j
 import { heightOf, overlap } from './geometry.js';
 import { inLikeType, isPrice } from './neighbours.js';
 import { regionOf } from './region.js';
-import { WORDS, anyOf, wordIn } from './words.js';
+import { MAY_CONTAIN, anyOf, wordIn } from './words.js';
 
 const { raw } = String;
 /** A longer line is small print, whatever price happens to stand level with it. */
@@ -17,7 +17,6 @@ const AT_MARKS = new RegExp(raw`([(\[]?${MARK}[)\]]?(?: ?[=:])?)`, 'u');
 const IDLE = wordIn(MARKS.legend.idle);
 const CONTAINS = wordIn(MARKS.legend.contains);
 const GROUP = wordIn(MARKS.legend.groups);
-const MAY_CONTAIN = wordIn(WORDS.mayContain);
 const FREE = new RegExp(
   raw`${anyOf(MARKS.legend.free)}|(?:${MARKS.legend.freeEndings.replaceAll(' ', '')})(?!\p{L})`,
   'iu',

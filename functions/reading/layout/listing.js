@@ -3,13 +3,13 @@ import { asField, inField } from './entries.js';
 import { itemOf, textOf } from './items.js';
 import { isCloseUnder, isPriced, lineOf } from './neighbours.js';
 import { headingAsEntry, withoutOptions } from './options.js';
+import { withNamesParted } from './run-on-names.js';
 import { IDEOGRAPHS, count, lengthOf } from './scripts.js';
 import { withoutStrays } from './strays.js';
 import { namesFood } from './survey.js';
-import { VARIANT, WORDS, anyOf, wordIn } from './words.js';
+import { MAY_CONTAIN, VARIANT, WORDS, anyOf } from './words.js';
 
 const ADD_ON_HEADING = new RegExp(`^${anyOf(WORDS.addOnHeadings)}$`, 'iu');
-const MAY_CONTAIN = wordIn(WORDS.mayContain);
 const ENDS_IN_IDEOGRAPH = new RegExp(`.[${IDEOGRAPHS}]$`, 'u');
 const RUNNING_NUMBER = /^\d{1,3}[a-z]? /;
 
@@ -142,7 +142,7 @@ export function listItems({ entries, empty }, pieces, reading) {
   );
   const items = dishes.flatMap((entry) => itemsOfEntry(entry, context));
   return withoutRepeats([
-    ...withBaseDishes(withoutRunningNumbers(items)),
+    ...withBaseDishes(withNamesParted(withoutRunningNumbers(items), reading.vocabulary)),
     ...empty.flatMap((section) => itemsOfEmptySection(section, context)),
   ]);
 }

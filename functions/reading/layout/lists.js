@@ -2,13 +2,12 @@
 import { median } from '../numbers.js';
 import { columnOf } from './features.js';
 import { heightOf, middleOf, widthOf } from './geometry.js';
-import { inSameType, isPrice, isPriced, lineOf, opensLine } from './neighbours.js';
-import { DESCRIBES, NAME, NAME_WRAPS, has, namesFood } from './survey.js';
+import { inPricedLine, inSameType, isPrice, isPriced, opensLine } from './neighbours.js';
+import { DESCRIBES, HEADING, NAME, NAME_WRAPS, has, namesFood } from './survey.js';
 import { ADD_ON, NOTE_START, UNFINISHED } from './words.js';
 
 const stepTo = (piece) => middleOf(piece) - middleOf(piece.above);
 const isAside = ({ text }) => ADD_ON.test(text) || NOTE_START.test(text);
-const inPricedLine = (piece) => lineOf(piece).some(isPriced);
 
 /** In an evenly spaced list, a line goes on from the last only by its grammar or for want of room. */
 function standsInList(piece) {
@@ -48,11 +47,11 @@ function followsInLine(piece) {
 }
 
 /** The field of nearly all the lines that look most like this one, if they agree. */
-function fieldOfPeers({ peers, row }) {
+export function fieldOfPeers({ peers, row }) {
   const fields = peers
     .filter((peer) => peer.row !== row && opensLine(peer))
     .map(({ role }) => role.field);
-  return ['name', 'description'].find(
+  return ['name', 'otherName', 'description'].find(
     (field) => fields.filter((each) => each === field).length >= Math.max(4, 0.7 * fields.length),
   );
 }
@@ -66,14 +65,36 @@ function roleByType(piece) {
   if (has(piece, NAME) && field === 'description')
     return above.role.field === 'name' && !inSameType(piece, above) ? DESCRIBES : role;
   if (!has(piece, DESCRIBES) || field !== 'name' || !inSameType(piece, above)) return role;
-  if (/^\p{Ll}/u.test(text) || isAside(piece)) return role;
+  const [own, last] = [text, above.text].map((each) => /^\p{Ll}/u.test(each));
+  if ((own && !(last && isPriced(above) && isPriced(piece))) || isAside(piece)) return role;
   const steps = columnOf(piece)
     .filter((other) => has(other, NAME) && other.above)
     .map(stepTo);
   return stepTo(piece) < 0.88 * median(steps) ? NAME_WRAPS : NAME;
 }
 
+/** The lines whose number falls between those of two dishes, or next after one, and is no dish's. */
+function numberedLikeDishes(pieces) {
+  const numberOf = ({ lead }) => parseInt(lead.match(/\d+/));
+  const taken = new Set(pieces.filter((piece) => has(piece, NAME)).map(numberOf));
+  const fillsGap = (number) => !taken.has(number) && taken.has(number - 1) && taken.add(number);
+  return pieces.filter(
+    (piece) => piece.role.parent === 'above' && numberOf(piece) > 2 && fillsGap(numberOf(piece)),
+  );
+}
+
+/** Right under a heading, a priced line in the type of the dishes is the first of them. */
+const opensList = (piece) =>
+  has(piece, HEADING) &&
+  piece.above?.role === HEADING &&
+  isPriced(piece) &&
+  namesFood(piece) &&
+  !piece.known.heading &&
+  fieldOfPeers(piece) === 'name';
+
 export function correctLists(pieces) {
+  for (const piece of [...numberedLikeDishes(pieces), ...pieces.filter(opensList)])
+    piece.role = NAME;
   for (const piece of pieces.filter(isOneOfMany)) piece.role = NAME;
   for (const piece of pieces.filter(standsInList)) piece.role = NAME;
   for (const piece of pieces) if (followsInLine(piece)) piece.role = NAME;

@@ -115,6 +115,13 @@ export const opensLine = ({ before, row }) => before?.row !== row;
 /** The pieces that were cut from the same line as this one. */
 export const lineOf = ({ row }) => row.pieces;
 
+export const wordingOf = (piece) =>
+  lineOf(piece)
+    .map(({ text }) => text)
+    .join(' ');
+
+export const inPricedLine = (piece) => lineOf(piece).some(isPriced);
+
 /** Whether a piece is near enough to the one above it to be its next line. */
 export const isCloseUnder = (piece) => piece.top - piece.above?.bottom < 0.8 * heightOf(piece);
 

@@ -23,5 +23,5 @@ export function assignRoles(pieces, vocabulary) {
     piece.oddsOf = (field) =>
       odds.reduce((total, p, role) => total + (ROLES[role].field === field ? p : 0), 0);
   });
-  correctRoles(pieces);
+  correctRoles(pieces, vocabulary);
 }

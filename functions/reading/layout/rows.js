@@ -132,7 +132,7 @@ function joinRows(rows, belongTogether) {
 }
 
 /** How many neighbouring characters belong to one known term: high only in the true direction. */
-function cohesion(text, vocabulary) {
+export function cohesion(text, vocabulary) {
   const { coverage, dishes, foods, modifiers, connectors } = vocabulary.assess(
     text.replaceAll(' ', ''),
   );

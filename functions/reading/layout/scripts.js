@@ -28,6 +28,9 @@ export const lengthOf = (text) => letterCount(text) + 2 * count(text, SQUARE);
 
 const UNSPACED = String.raw`[${IDEOGRAPHS}\p{sc=Thai}]`;
 const UNSPACED_BREAK = new RegExp(`(?<=${UNSPACED})\n(?=${UNSPACED})`, 'gu');
+const STARTS_UNSPACED = new RegExp(`^${UNSPACED}`, 'u');
+
+export const isUnspaced = (text) => STARTS_UNSPACED.test(text);
 
 /** Joins the lines of a wrapped text. `isWord` says whether a hyphen only split one word. */
 export const unwrap = (lines, isWord) =>
@@ -43,7 +46,11 @@ export const unwrap = (lines, isWord) =>
 const LOOK_ALIKES = [
   [/[！-～￥￦]/g, (wide) => wide.normalize('NFKC')],
   [/[٠-٩۰-۹๐-๙]/g, (digit) => digit.codePointAt(0) % 16],
-  [/(?<=\d[.,]\d?)o+$/i, (noughts) => '0'.repeat(noughts.length)],
+  // Old-style figures are as low as small letters: 0 looks like o, and 1 like a small capital I.
+  [
+    /^(?=.*[1-9])[\p{Sc}\d.,oOοΟоОIІ]{2,}(?=(?:d|đ|k|rb|Kč|[рРP]\.?|\p{Sc}|-)?$)/u,
+    (amount) => amount.replace(/[oοо]/giu, '0').replace(/[IІ]/gu, '1'),
+  ],
   [/^\(?(?:\p{Lu}[,)])+\p{Lu}?$/u, (marks) => marks.normalize('NFD').replace(/\p{M}/gu, '')],
   [/^口(?![水味蘑感口])/, '□'],
   [/(?<=□.+)口(?![水味蘑感口])(?=..)/g, '□'],

@@ -42,4 +42,10 @@ export const VARIANT = new RegExp(`^${anyOf(WORDS.with)} `, 'iu');
 export const GOES_ON = new RegExp(`^${anyOf(WORDS.and)} `, 'iu');
 export const UNFINISHED = new RegExp(`(?: ${anyOf(`${WORDS.with} | ${WORDS.and}`)}|[&の])$`, 'iu');
 export const NOTE_START = new RegExp(startingWith(WORDS.noteStarts), 'iu');
+export const SERVED = new RegExp(`^${anyOf(WORDS.served)}`, 'iu');
+export const MAY_CONTAIN = wordIn(WORDS.mayContain);
 export const HOUSE_DETAILS = wordIn(WORDS.houseDetails);
+
+/** Three or more parts, one after another. */
+export const LIST = /[,、،+|].+[,、،+|]./;
+export const SENTENCE = / .+ .*\p{L}{3}[.。](?: \(.*)?$/u;

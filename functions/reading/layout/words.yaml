@@ -48,6 +48,7 @@ and: and | or | & | und | oder | и | или
 houseDetails: >-
   open | closed | hours | tel | phone | fax | wifi | www | street | ave | avenue | road | blvd | suite | monday | tuesday |
   wednesday | thursday | friday | saturday | sunday | restaurant | öffnungszeiten | horaires | horario | orari |
+  via | rue | calle | avenida | rua | straße | ulica | jalan | улица | οδός | appetit | appétit | appetito | provecho | аппетита |
   电话 | 電話 | 地址 | 热线 | 营业 | 營業 | 営業 | 欢迎 | 歡迎 | 영업
 
 # Sections that hold add-ons.
@@ -59,6 +60,12 @@ addOnHeadings: >-
 noteStarts: >-
   all | every | each | served | alle | zu allen | tous | toutes | todos | todas | tutti | tutte | wszystkie | tüm |
   semua | все | ко всем | όλα | جميع | כל | सभी | ทุก | 以上 | 所有 | 全て | すべて | 全品 | 모든
+
+# A name ends before one of these.
+served: >-
+  served | comes with | topped with | serviert | dazu | servi | servie | servis | servies | accompagné | servido | servida | acompañado |
+  acompanha | servito | servita | geserveerd | serveras | podawane | podawany | podawana | podáváme | disajikan | ăn kèm |
+  подаётся | подается | подаются | σερβίρεται | συνοδεύεται | يقدم | تقدم | מוגש | מוגשת | เสิร์ฟ
 
 mayContain: >-
   may contain | traces | trace | spuren | peut contenir | peuvent contenir | trazas | puede contener |

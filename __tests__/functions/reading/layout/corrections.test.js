@@ -11,19 +11,23 @@ import {
   NAME_WRAPS,
   surveyPage,
 } from '../../../../functions/reading/layout/survey.js';
-import { column, pageOf, vocabulary } from './pages.js';
+import { column, line, pageOf, vocabulary } from './pages.js';
 
 const OTHER = { field: 'other' };
+const SECOND_NAME = { field: 'otherName', parent: 'above' };
 const TRAILS = { field: 'description', parent: 'before' };
 
 /** The dishes, had a wavering model given these roles, and taken all else for names. */
 function entriesAfter(source, roles) {
-  const pieces = surveyPage(pageOf(column(source)), vocabulary);
+  const pieces = surveyPage(
+    pageOf(typeof source === 'string' ? column(source) : source),
+    vocabulary,
+  );
   for (const piece of pieces) {
     const role = roles[piece.text] ?? NAME;
     Object.assign(piece, { role, oddsOf: (field) => (field === role.field ? 0.76 : 0.24) });
   }
-  correctRoles(pieces);
+  correctRoles(pieces, vocabulary);
   return placeInSections(gatherEntries(pieces), pieces).entries;
 }
 
@@ -72,6 +76,37 @@ for (const [what, source, roles, names] of [
     { Goulash: DESCRIBES },
     ['Lasagna', 'Paella', 'Goulash', 'Moussaka', 'Risotto', 'Ramen'],
   ],
+  [
+    'the next number starts a dish',
+    '1. Lasagna\n2. Paella\n> with squid\n3. Goulash',
+    { 'with squid': DESCRIBES, Goulash: DESCRIBES },
+    ['Lasagna', 'Paella', 'Goulash'],
+  ],
+  [
+    'a way of cooking is no whole name',
+    'GRILLED scallops @ $9',
+    { scallops: TRAILS },
+    ['GRILLED scallops'],
+  ],
+  [
+    'a sentence under a name describes it',
+    'Goulash @ $9\n+ Slowly stewed beef in sour cream.',
+    {},
+    ['Goulash'],
+  ],
+  [
+    'a list of parts under a priced name describes it',
+    '咖喱鸡饭 @ 25元\n+ 鸡肉+土豆+鸡蛋+米饭',
+    {},
+    ['咖喱鸡饭'],
+  ],
+  [
+    'a line in the type and language of the last name is no translation',
+    'Onion Soup\n> with bread\nApple Pie',
+    { 'with bread': DESCRIBES, 'Apple Pie': SECOND_NAME },
+    ['Onion Soup', 'Apple Pie'],
+  ],
+  ['a word may break over two lines', 'チーズハンバー\n+ グ', {}, ['チーズハンバー グ']],
 ]) {
   test(`whatever the model says, ${what}`, () => {
     assert.deepEqual(entriesAfter(source, roles).map(nameOf), names);
@@ -109,4 +144,34 @@ test('a bracket level with a name does not go on the bracket over it', () => {
     entries.map(({ pieces }) => pieces.at(-1).text),
     ['(with bread)', '(with peanuts)'],
   );
+});
+
+const textsOf = (entries) => entries.map(({ pieces }) => pieces.map(({ text }) => text).join(' '));
+
+test('a centred description stays with a short name that its first words reach past', () => {
+  const [first, second] = [
+    'Beef with onions and paprika in gravy',
+    'Peanuts - chicken and cucumber',
+  ];
+  const lines = column(`Goulash\n> ${first}\nSatay\n> ${second}`, { align: 0.5 });
+  const roles = { [first]: DESCRIBES, Peanuts: DESCRIBES, '- chicken and cucumber': TRAILS };
+  assert.deepEqual(textsOf(entriesAfter(lines, roles)), [`Goulash ${first}`, `Satay ${second}`]);
+});
+
+test('a description does not run on into the next column', () => {
+  const lines = [
+    ...column('Goulash\n> beef and onions'),
+    ...column('Satay\n> with peanuts', { x: 300 }),
+  ];
+  const roles = { 'beef and onions': DESCRIBES, 'with peanuts': TRAILS };
+  assert.deepEqual(textsOf(entriesAfter(lines, roles)), [
+    'Goulash beef and onions',
+    'Satay with peanuts',
+  ]);
+});
+
+test('a name wraps beside its description in a table', () => {
+  const lines = [...column('Roast\n+ Chicken'), line('with gravy', 400, 124, { size: 16 })];
+  const entries = entriesAfter(lines, { Chicken: NAME_WRAPS, 'with gravy': TRAILS });
+  assert.deepEqual(entries.map(nameOf), ['Roast Chicken']);
 });

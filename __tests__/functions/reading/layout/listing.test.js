@@ -149,3 +149,27 @@ for (const [source, names] of [
     assert.deepEqual(fields(source, 'name'), names);
   });
 }
+
+test('parts names from translations in the same type', () => {
+  const pairs = [
+    ['Mercimek Çorbası', 'Lentil Soup'],
+    ['Izgara Köfte', 'Grilled Meatballs'],
+    ['Çoban Salatası', 'Tomato Salad'],
+    ['Sütlaç', 'Rice Pudding'],
+  ];
+  const menu = pairs.map((pair) => `${pair.join(' ')} @ 90 TL`).join('\n');
+  assert.deepEqual(fields(menu, 'name', 'otherName'), pairs);
+});
+
+test('ends a name before "served"', () => {
+  const [first] = fields('Goulash served with dumplings @ $9\nPaella @ $9', 'name', 'description');
+  assert.deepEqual(first, ['Goulash', 'served with dumplings']);
+});
+
+test('takes old-style figures that were read as letters for a price', () => {
+  assert.deepEqual(fields('Борщ 44О руб\nПельмени 8I0 руб\nБлины 12,0о', 'name'), [
+    'Борщ',
+    'Пельмени',
+    'Блины',
+  ]);
+});

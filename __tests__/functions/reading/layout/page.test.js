@@ -16,6 +16,10 @@ test('marks a dish with an unsure word as partial', () => {
   assert.deepEqual(fields(MENU.replace('walnuts', 'psahe?'), 'partial'), [true, false, false]);
 });
 
+test('marks a dish whose description breaks off as partial', () => {
+  assert.deepEqual(fields(MENU.replace(' walnuts', ''), 'partial'), [true, false, false]);
+});
+
 test('an unsure price leaves its dish whole', () => {
   assert.deepEqual(fields(MENU.replace('@ 6', '@ 6?'), 'partial'), [false, false, false]);
 });

@@ -1,0 +1,90 @@
+/** Corrections that keep a description with its dish. */
+import { heightOf } from './geometry.js';
+import { fieldOfPeers } from './lists.js';
+import {
+  inLikeType,
+  inPricedLine,
+  isCloseUnder,
+  isPriced,
+  lineOf,
+  opensLine,
+  wordingOf,
+} from './neighbours.js';
+import { DESCRIBES, NAME, has, namesFood } from './survey.js';
+import { LIST, MAY_CONTAIN, NOTE_START, SENTENCE, VARIANT } from './words.js';
+
+const DESCRIBES_BESIDE = { field: 'description', parent: 'before' };
+
+const isName = (piece) => ['name', 'otherName'].includes(piece?.role.field);
+
+/** In doubt, a line is kept with the dish over it: as a dish of its own it would warn nobody. */
+function mayDescribe(piece) {
+  const { above, after, oddsOf } = piece;
+  if (
+    !has(piece, NAME) ||
+    !isCloseUnder(piece) ||
+    isPriced(piece) ||
+    (after?.row === piece.row && isPriced(after))
+  )
+    return false;
+  if (above.role.field === 'name') return oddsOf('description') > 0.35;
+  return (
+    above.role.field === 'description' &&
+    inLikeType(piece, above) &&
+    oddsOf('name') < 0.75 &&
+    piece.style.height < above.above?.style.height - 0.3
+  );
+}
+
+/** A bracket remarks on the dish before it: "(contains cashews)". */
+const isRemark = ({ role, text, above, before, row, style }) =>
+  role.field === 'name' &&
+  text.startsWith('(') &&
+  style.family !== 'square' &&
+  before?.row !== row &&
+  above &&
+  above.role.field !== 'name';
+
+/** In a table, a bracket that opens level with a name is that dish's, unless a name stands over it. */
+const opensBesideName = (piece) =>
+  has(piece, DESCRIBES) &&
+  piece.text.startsWith('(') &&
+  piece.before?.role.field === 'name' &&
+  (piece.above?.role.field === 'heading' || /\)$/.test(piece.above?.row.text)) &&
+  piece.above.role.field !== 'name';
+
+/** A sentence or a list of parts describes the name over it, if that is neither and one price serves both. */
+function readsAsDescription(piece) {
+  const { above, role, lead, text, oddsOf } = piece;
+  if (role.field !== 'name' || !opensLine(piece) || lead || !isName(above)) return false;
+  if ([above, piece].every(inPricedLine)) return false;
+  const isOnly = (shape) => shape.test(wordingOf(piece)) && !shape.test(wordingOf(above));
+  const isList = isOnly(LIST) && LIST.test(text) && !VARIANT.test(text);
+  if (isList && has(piece, NAME) && isCloseUnder(piece) && inPricedLine(above)) return true;
+  const isPraise = isOnly(/, /) && !lineOf(piece).some(namesFood) && above.known.dishes > 0;
+  return oddsOf('description') > 0.1 && (isOnly(SENTENCE) || isPraise);
+}
+
+/** Between a name and the next, a line in the type of the descriptions is no small print. */
+const standsAsDescription = (piece) =>
+  piece.role.field === 'other' &&
+  isName(piece.above) &&
+  piece.oddsOf('description') > 0.1 &&
+  ![NOTE_START, MAY_CONTAIN].some((words) => words.test(piece.row.text)) &&
+  piece.top - piece.above.bottom < 2 * heightOf(piece) &&
+  (isName(piece.below) || fieldOfPeers(piece) === 'description');
+
+/** A description that starts flush under a name is not the rest of a line in the column before. */
+const opensColumn = (piece) =>
+  has(piece, DESCRIBES_BESIDE) &&
+  piece.before?.role.field === 'description' &&
+  isCloseUnder(piece) &&
+  has(piece.above, NAME) &&
+  piece.above !== piece.before.above &&
+  Math.abs(piece.left - piece.above.left) < heightOf(piece) / 2;
+
+export function correctDescriptions(pieces) {
+  for (const test of [isRemark, mayDescribe, readsAsDescription, standsAsDescription, opensColumn])
+    for (const piece of pieces.filter(test)) piece.role = DESCRIBES;
+  for (const piece of pieces.filter(opensBesideName)) piece.role = DESCRIBES_BESIDE;
+}
