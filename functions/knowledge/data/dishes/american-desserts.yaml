@@ -320,7 +320,7 @@ dishes:
   root beer float:
     course: drink
     defining: root beer 320, ice cream 120
-    names: { en: ice cream float | float | ice cream soda | coke float | spider drink | boston cooler, ja: クリームソーダ | フロート, th: โฟลต }
+    names: { en: ice cream float | float | ice cream soda | coke float | spider drink | boston cooler, ja: クリームソーダ | フロート, th: โฟลต, zh: 黑牛雪糕 }
 
   ice cream sandwich:
     course: dessert

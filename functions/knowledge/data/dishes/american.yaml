@@ -45,7 +45,7 @@ dishes:
     defining: chicken 68, breading 36
     usual: vegetable oil 15, salt 1.2
     occasional: soy protein
-    names: { en: nuggets | chicken bites | chicken fries | chicken rings | dino nuggets, es: nuggets de pollo, de: hähnchennuggets | crossies | hähnchen-crossies | chicken crossies | knusperhähnchen | hähnchen-dippers, nl: kipnuggets, pl: nuggetsy, cs: kuřecí nugety | nugetky | rarášci, ru: наггетсы, uk: нагетси, bg: нъгетс | нагетс | нъгети, el: κοτομπουκιές | νάγκετς, ar: ناجتس | ناغتس | نجتس | ناجت | نقتس, he: נאגטס | נגטס, hi: नगेट्स, th: นักเก็ต | นักเกต, id: nugget | naget | nuget, ms: nuget, zh: 炸鸡块 | 上校鸡块 | 鸡乐块, ja: チキンナゲット | ナゲット, ko: 치킨너겟 | 너겟 | 너깃 | 용가리, vi: bánh gà, it: crocchette di pollo | pepite di pollo, pt: steak de frango | chickenitos | tekitos, tr: nagıt | naget }
+    names: { en: nuggets | chicken bites | chicken fries | chicken rings | dino nuggets, es: nuggets de pollo, de: hähnchennuggets | crossies | hähnchen-crossies | chicken crossies | knusperhähnchen | hähnchen-dippers, nl: kipnuggets, pl: nuggetsy, cs: kuřecí nugety | nugetky | rarášci, ru: наггетсы, uk: нагетси, bg: нъгетс | нагетс | нъгети, el: κοτομπουκιές | νάγκετς, ar: ناجتس | ناغتس | نجتس | ناجت | نقتس, he: נאגטס | נגטס, hi: नगेट्स, th: นักเก็ต | นักเกต, id: nugget | naget | nuget, ms: nuget, zh: 炸鸡块 | 上校鸡块 | 鸡乐块 | 黄金鸡块, ja: チキンナゲット | ナゲット, ko: 치킨너겟 | 너겟 | 너깃 | 용가리, vi: bánh gà, it: crocchette di pollo | pepite di pollo, pt: steak de frango | chickenitos | tekitos, tr: nagıt | naget }
 
   popcorn chicken:
     course: snack

@@ -374,7 +374,7 @@ dishes:
     method: baked
     defining: wheat flour 55, sugar 18
     usual: butter 12, egg 14, milk 24, lard 4
-    names: { en: bolo bao, zh: 菠萝包 | 菠萝油, id: roti polo | polo bun }
+    names: { en: bolo bao, zh: 菠萝包 | 菠萝油 | 雪山包, id: roti polo | polo bun }
   ma lai go:
     course: dessert
     method: steamed
@@ -395,7 +395,7 @@ dishes:
     defining: glutinous rice flour 55, sesame 12
     usual: red bean paste 35, sugar 14, vegetable oil 14, water 30
     occasional: lotus seed paste, wheat starch, peanut
-    names: { en: jian dui, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣, ja: ごま団子 }
+    names: { en: jian dui, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子, ja: ごま団子 }
   durian puff:
     course: dessert
     method: baked
@@ -776,3 +776,45 @@ dishes:
     defining: choux pastry 80
     usual: sugar 12, vegetable oil 14
     names: { zh: 沙翁 | 糖沙翁 | 蛋散 }
+
+  salad cream fry:
+    course: main
+    method: deep-fried
+    generic: true
+    main: shrimp
+    english: fried dish tossed in salad cream
+    defining: mayonnaise 40
+    usual: shrimp 160, starch batter 35, vegetable oil 18, pineapple 30
+    occasional: condensed milk, walnut
+    names: { zh: 沙律虾 | 沙律虾球 | 沙拉虾球 | 沙拉虾 | 芥末虾球 }
+
+  salad cream ribs:
+    course: main
+    method: deep-fried
+    defining: pork ribs 200, mayonnaise 40
+    usual: starch batter 30, soy sauce 5, vegetable oil 15
+    occasional: condensed milk
+    names: { zh: 沙律骨 | 沙拉骨 | 沙律排骨 | 沙拉排骨 }
+
+  red rice roll:
+    course: starter
+    method: steamed
+    english: red rice noodle roll with crisp shrimp
+    defining: rice noodles 130, shrimp 55
+    usual: spring roll wrapper 15, vegetable oil 12, soy sauce 10
+    occasional: peanut, sesame, egg
+    names: { zh: 红米肠 | 红米肠粉 }
+
+  trotters in ginger vinegar:
+    course: main
+    method: stewed
+    defining: pig trotter 190, black vinegar 70, ginger 35
+    usual: egg 50, brown sugar 20
+    names: { zh: 猪脚姜 | 猪脚姜醋 | 姜醋猪脚 }
+
+  five-nut mooncake:
+    course: dessert
+    method: baked
+    defining: wheat flour 30, walnut 14, almond 12
+    usual: sesame 8, melon seed 10, peanut 8, golden syrup 22, egg 4
+    names: { zh: 五仁月饼 | 伍仁月饼 }

@@ -11,7 +11,7 @@ dishes:
     defining: vegetable oil 24
     usual: pork 110, vegetable 170, wok aromatics 12, home-style wok seasoning 22
     occasional: egg white, chili
-    names: { zh: 炒 | 爆炒 | 爆 | 生炒 | 滑炒 | 熘 | 溜 | 滑溜 | 热炒 | 炒肉 | 芫爆 | 油爆 | 火爆 | 火燎 | 烹 | 油泡 | 抄 | 干炒 | 快炒 | 过油肉 | 湿炒 }
+    names: { zh: 炒 | 爆炒 | 爆 | 生炒 | 滑炒 | 熘 | 溜 | 滑溜 | 热炒 | 炒肉 | 芫爆 | 油爆 | 火爆 | 火燎 | 烹 | 油泡 | 抄 | 干炒 | 快炒 | 湿炒 }
   plain stir-fried vegetables:
     course: side
     method: stir-fried
@@ -195,7 +195,7 @@ dishes:
     defining: cornstarch 9
     usual: chicken stock 300, chicken 40, egg white 25, mushroom 20, sesame oil 2, salt 1
     occasional: soy sauce, tofu, shrimp
-    names: { zh: 羹, vi: súp tóc tiên }
+    names: { zh: 羹 | 护国菜, vi: súp tóc tiên }
   vegetables in superior stock:
     course: side
     method: boiled
@@ -204,7 +204,7 @@ dishes:
     defining: superior stock 160
     usual: napa cabbage 220, century egg 25, ham 12, garlic 10, vegetable oil 8
     occasional: salted egg
-    names: { zh: 上汤 }
+    names: { zh: 上汤 | 开水白菜 }
   chinese noodle bowl:
     course: main
     method: boiled
@@ -231,7 +231,7 @@ dishes:
     defining: rice noodles 280
     usual: pork bone broth 360, pork 50, leafy greens 40, soy sauce 12, chili oil 8, pickled mustard greens 15
     occasional: peanut, tofu skin, quail egg, sesame
-    names: { en: mixian, zh: 米线 | 汤粉 | 汤河 | 汤米粉 | 砂锅米线 | 饵丝 | 粿条汤 | 粉 | 河 | 濑 }
+    names: { en: mixian, zh: 米线 | 汤粉 | 汤河 | 汤米粉 | 砂锅米线 | 饵丝 | 粿条汤 | 粉 | 河 | 濑 | 老友粉 }
   chinese fried rice noodles:
     course: main
     method: stir-fried

@@ -422,7 +422,7 @@ dishes:
     english: crisp pork chunks in brown sauce
     defining: pork 170, starch batter 55
     usual: bell pepper 50, vegetable oil 32, home-style wok seasoning 26
-    names: { zh: 溜肉段 | 熘肉段 }
+    names: { zh: 溜肉段 | 熘肉段 | 过油肉 }
   tofu sheets with green chili:
     course: main
     method: stir-fried
@@ -436,7 +436,7 @@ dishes:
     defining: sweet potato 200, sugar 55
     usual: vegetable oil 20
     occasional: sesame, wheat flour, egg
-    names: { zh: 拔丝地瓜 | 拔丝红薯 | 拔丝 }
+    names: { zh: 拔丝地瓜 | 拔丝红薯 | 拔丝 | 反沙芋 | 返沙芋 }
   big plate chicken:
     course: main
     method: stewed
@@ -488,7 +488,7 @@ dishes:
     defining: beef shank 140, master stock 28
     usual: sesame oil 2
     occasional: yellow bean paste
-    names: { zh: 酱牛肉 | 卤牛肉 | 五香牛肉, ko: 오향장육 }
+    names: { zh: 酱牛肉 | 卤牛肉 | 五香牛肉 | 灯影牛肉, ko: 오향장육 }
   peanuts in black vinegar:
     course: starter
     defining: peanut 80, black vinegar 22
@@ -918,3 +918,31 @@ dishes:
     usual: pork 30, pressed tofu 20, shiitake 15, wheat flour 10, mung bean 15, soy sauce 8, lard 10
     occasional: shrimp
     names: { zh: 三鲜豆皮 }
+
+  eight-treasure tofu:
+    course: main
+    method: stewed
+    defining: fried tofu 220
+    usual: shrimp 45, squid 40, chicken 40, shiitake 25, soy sauce 12, egg 15, vegetable oil 18
+    names: { zh: 八珍豆腐 | 八珍豆腐煲 | 一品豆腐 | 三鲜豆腐 }
+
+  egg-white bean paste puffs:
+    course: dessert
+    method: deep-fried
+    defining: egg white 70, red bean paste 70
+    usual: wheat flour 15, vegetable oil 22, sugar 10
+    names: { zh: 雪绵豆沙 | 雪衣豆沙 | 高力豆沙 }
+
+  candied fried omelette:
+    course: dessert
+    method: deep-fried
+    defining: egg 100, sugar 45
+    usual: cornstarch 20, vegetable oil 22
+    occasional: sesame
+    names: { zh: 酥黄菜 }
+
+  chicken douhua:
+    course: soup
+    english: chicken and egg-white curd in broth
+    defining: chicken breast 80, egg white 60, superior stock 250
+    names: { zh: 鸡豆花 }

@@ -198,7 +198,7 @@ dishes:
     defining: sticky rice 170
     usual: pork belly 35, soy sauce 9
     occasional: salted egg, peanut, dried shrimp, chestnut, jujube
-    names: { en: bak chang, th: บ๊ะจ่าง, id: bacang | bakcang, zh: 粽子 | 肉粽 | 粽, ja: ちまき }
+    names: { en: bak chang, th: บ๊ะจ่าง, id: bacang | bakcang, zh: 粽子 | 肉粽 | 粽 | 甑糕, ja: ちまき }
   ci fan:
     course: snack
     english: sticky rice roll
@@ -310,7 +310,7 @@ dishes:
     defining: wheat flour 110, mutton 75
     usual: water 420, glass noodles 40, wood ear 12, salt 4, beef tallow 6
     occasional: soy sauce
-    names: { zh: 羊肉泡馍 | 泡馍 }
+    names: { zh: 羊肉泡馍 | 泡馍 | 葫芦头 }
   crossing-the-bridge noodles:
     course: main
     method: boiled
@@ -332,7 +332,7 @@ dishes:
     defining: rice noodles 280
     usual: master stock 40, beef 35, pork belly 30, peanut 10, long bean 22, vegetable oil 8
     occasional: soy
-    names: { zh: 桂林米粉 | 卤粉 | 拌粉 }
+    names: { zh: 桂林米粉 | 卤粉 | 拌粉 | 抱罗粉 | 海南粉 }
   duck blood and glass noodle soup:
     course: main
     method: boiled
@@ -560,7 +560,7 @@ dishes:
     defining: glutinous rice flour 60, vegetable oil 15
     usual: brown sugar 18, water 38
     occasional: red bean paste, sesame, wheat flour
-    names: { zh: 炸糕 | 糖油粑粑 | 糖油果子 }
+    names: { zh: 炸糕 | 糖油粑粑 | 粘豆包 }
   latiao:
     course: snack
     english: spicy wheat strips
@@ -726,3 +726,35 @@ dishes:
     usual: sugar 20, lard 10
     occasional: peanut, egg
     names: { zh: 麻酥 | 麻片 | 麻糕 | 麻烘糕 | 芝麻酥 }
+
+  shaxian noodles:
+    course: main
+    method: boiled
+    english: noodles in peanut sauce
+    defining: wheat noodles 220, peanut butter 22
+    usual: soy sauce 10, lard 6, scallion 5
+    occasional: sesame
+    names: { zh: 沙县拌面 | 飘香拌面 | 福建拌面 }
+
+  tianmo:
+    course: soup
+    english: savoury millet porridge with peanuts
+    defining: millet 35, water 280
+    usual: peanut 15, tofu skin 15, glass noodles 20, spinach 20
+    names: { zh: 甜沫 }
+
+  gaba cai:
+    course: main
+    english: pancake strips in gravy with sesame paste
+    defining: mung bean 110, water 220
+    usual: sesame paste sauce 20, soy sauce 10, fermented tofu 6, millet 40
+    names: { zh: 锅巴菜 | 嘎巴菜 }
+
+  grilled erkuai:
+    course: snack
+    method: grilled
+    english: grilled rice wrap with peanut sauce
+    defining: rice cake 110
+    usual: youtiao 35, peanut butter 10, sweet bean sauce 10
+    occasional: sesame, egg
+    names: { zh: 烧饵块 }

@@ -308,7 +308,7 @@ dishes:
     method: stir-fried
     defining: long bean 160, ground pork 90
     usual: chili 14, wok aromatics 10, vegetable oil 18, home-style wok seasoning 12, salt 2
-    names: { zh: 酸豆角肉末 | 肉末酸豆角 | 酸豆角炒肉末 }
+    names: { zh: 酸豆角肉末 | 肉末酸豆角 | 酸豆角炒肉末 | 红三剁 | 黑三剁 }
   dry pot cauliflower:
     course: main
     method: stir-fried

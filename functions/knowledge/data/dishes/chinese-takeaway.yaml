@@ -111,7 +111,7 @@ dishes:
     defining: shrimp 55, chicken 60, beef 55
     usual: char siu 35, scallop 30, broccoli 60, mushroom 40, surimi 20, stir-fry sauce 55, vegetable oil 22
     occasional: lobster, egg white
-    names: { en: triple delight | seven stars around the moon | four seasons stir-fry | triple crown, zh: 全家福 | 炒三鲜, es: familia feliz }
+    names: { en: triple delight | seven stars around the moon | four seasons stir-fry | triple crown, zh: 全家福 | 炒三鲜 | 李鸿章杂烩, es: familia feliz }
   shrimp in lobster sauce:
     course: main
     method: stir-fried
@@ -167,7 +167,7 @@ dishes:
     defining: wonton wrapper 50, vegetable oil 18
     usual: ground pork 50, soy sauce 3, sesame oil 1, sweet and sour sauce 30
     occasional: shrimp
-    names: { en: crispy wontons, de: gebackene wan tan, th: เกี๊ยวทอด | เกี๊ยวกรอบ, id: pangsit goreng, zh: 炸云吞 | 炸馄饨, vi: hoành thánh chiên, cs: smažené wantony | smažené wontony }
+    names: { en: crispy wontons, de: gebackene wan tan, th: เกี๊ยวทอด | เกี๊ยวกรอบ, id: pangsit goreng, zh: 炸云吞 | 炸馄饨 | 锦卤云吞, vi: hoành thánh chiên, cs: smažené wantony | smažené wontony }
   sesame prawn toast:
     course: starter
     method: deep-fried

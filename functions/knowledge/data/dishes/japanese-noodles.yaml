@@ -8,7 +8,7 @@ dishes:
     defining: ramen noodles 230
     usual: chicken stock 220, pork bone broth 160, shoyu tare 30, pork belly 45, egg 28, bamboo shoots 18, scallion 8, nori 1, sesame oil 3
     occasional: kamaboko, sesame
-    names: { pt: lámen, ru: рамен | рамэн, uk: рамен, bg: рамен, el: ράμεν, ar: رامن, he: ראמן, th: ราเมง | ราเมน, vi: mì ramen, zh: 日式拉面, ja: ラーメン | らーめん | らぁめん | らぁ麺 | 拉麺 | 中華そば | 支那そば | ラー麺 | らあめん, ko: 라멘, hi: रामेन }
+    names: { pt: lámen, ru: рамен | рамэн, uk: рамен, bg: рамен, el: ράμεν, ar: رامن, he: ראמן, th: ราเมง | ราเมน, vi: mì ramen, zh: 日式拉面, ja: ラーメン | らーめん | らぁめん | らぁ麺 | 拉麺 | 中華そば | 支那そば | ラー麺 | らあめん | 鶏白湯, ko: 라멘, hi: रामेन }
   shoyu ramen:
     like: ramen
     english: soy sauce ramen
@@ -71,7 +71,7 @@ dishes:
     english: Nagasaki seafood and pork noodles
     usual: shrimp 22, squid 25, kamaboko 20, chicken stock 150, pork bone broth 230, soy sauce 6
     occasional: milk, clam
-    names: { ja: ちゃんぽん | チャンポン | 長崎ちゃんぽん, ko: 나가사키짬뽕 }
+    names: { ja: ちゃんぽん | チャンポン | 長崎ちゃんぽん | 太平燕, ko: 나가사키짬뽕 }
   sara udon:
     course: main
     method: deep-fried
@@ -133,7 +133,7 @@ dishes:
     defining: udon noodles 260
     usual: udon broth 340, scallion 6, kamaboko 10
     occasional: tenkasu, egg, dried shrimp
-    names: { en: udon | kake udon, ru: удон, th: อุด้ง | อูด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん | おかめうどん | しっぽくうどん | 稲庭うどん | 伊勢うどん | 五島うどん, ko: 우동 }
+    names: { en: udon | kake udon, ru: удон, th: อุด้ง | อูด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん | おかめうどん | しっぽくうどん | 稲庭うどん | 伊勢うどん | 五島うどん | ひやあつ, ko: 우동 }
   kitsune udon:
     like: udon soup
     english: udon with sweet fried tofu
@@ -175,7 +175,7 @@ dishes:
     english: udon with raw egg
     defining: egg 55
     usual: mentsuyu 30
-    names: { ja: 釜玉うどん | 釜玉 | かまたま | 月見うどん }
+    names: { ja: 釜玉うどん | 釜玉 | かまたま | 月見うどん | 釜バター | 釜玉バター }
   soba soup:
     course: main
     method: boiled

@@ -267,7 +267,7 @@ dishes:
     defining: sushi rice 90, eel 35, cucumber 20
     usual: nori 2, eel sauce 6
     occasional: sesame
-    names: { ja: 穴きゅう | 穴きゅう巻 | うなきゅう | うなきゅう巻 }
+    names: { ja: 穴きゅう | 穴きゅう巻 | うなきゅう | うなきゅう巻 | あなきゅう }
 
   ark shell and cucumber roll:
     course: main

@@ -28,14 +28,14 @@ dishes:
     defining: wheat flour 24, egg 20, red bean paste 42
     usual: sugar 14, honey 3
     occasional: milk
-    names: { zh: 铜锣烧 | 红豆烧, ja: どら焼き | どらやき | どら焼, ko: 도라야키, vi: bánh rán doremon | bánh rán doraemon | bánh doremon, th: โดรายากิ }
+    names: { zh: 铜锣烧 | 红豆烧, ja: どら焼き | どらやき | どら焼 | 生どら, ko: 도라야키, vi: bánh rán doremon | bánh rán doraemon | bánh doremon, th: โดรายากิ }
   taiyaki:
     course: dessert
     english: fish-shaped filled waffle
     defining: wheat flour 36
     usual: red bean paste 48, egg 10, milk 26, sugar 7
     occasional: custard, soybean oil, milk powder
-    names: { zh: 鲷鱼烧 | 车轮饼, ja: たい焼き | たいやき | 鯛焼き | 今川焼き | 大判焼き, ko: 붕어빵, vi: bánh cá nướng | bánh cá taiyaki, th: ไทยากิ }
+    names: { zh: 鲷鱼烧 | 车轮饼 | 海棠糕, ja: たい焼き | たいやき | 鯛焼き | 今川焼き | 大判焼き, ko: 붕어빵, vi: bánh cá nướng | bánh cá taiyaki, th: ไทยากิ }
   warabi mochi:
     course: dessert
     english: bracken jelly in soybean flour
@@ -93,7 +93,7 @@ dishes:
     defining: egg 36, wheat flour 22, sugar 24
     usual: honey 5
     occasional: milk
-    names: { en: kasutera, ja: カステラ, ko: 카스테라 | 카스텔라 }
+    names: { en: kasutera, ja: カステラ | シベリア | ベビーカステラ, ko: 카스테라 | 카스텔라 }
   melon pan:
     course: snack
     method: baked
@@ -238,7 +238,7 @@ dishes:
     english: fruit blended with milk
     defining: banana 60, mandarin 50
     usual: milk 130, peach 40
-    names: { ja: ミックスジュース }
+    names: { ja: ミックスジュース | バナナジュース }
 
   japanese egg milkshake:
     course: drink

@@ -129,7 +129,7 @@ dishes:
     english: mixed tempura fritter
     defining: tempura batter 50, onion 50, vegetable oil 24
     usual: carrot 18, shrimp 15, mentsuyu 25
-    names: { ja: かき揚げ | かき揚 | かきあげ | 掻き揚げ }
+    names: { ja: かき揚げ | かき揚 | かきあげ | 掻き揚げ | がね }
   karaage:
     course: starter
     method: deep-fried
@@ -139,7 +139,7 @@ dishes:
     defining: vegetable oil 16
     usual: chicken thigh 160, potato starch 16, wheat flour 7, soy sauce 12, sake 6, ginger 3, garlic 2
     occasional: egg, sesame oil, mayonnaise
-    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage }
+    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage }
   tonkatsu:
     course: main
     method: deep-fried
@@ -157,7 +157,7 @@ dishes:
     defining: panko coating 50, vegetable oil 24
     usual: chicken 150, cabbage 50, tonkatsu sauce 25
     occasional: mayonnaise, sesame
-    names: { ja: カツ | かつ, ko: 까스 | 카츠 | 규카츠 | 규가츠 | 모듬카츠, id: katsu | chiken katsu, th: คัตสึ | คัทสึ }
+    names: { ja: カツ | かつ | ビフカツ, ko: 까스 | 카츠 | 규카츠 | 규가츠 | 모듬카츠, id: katsu | chiken katsu, th: คัตสึ | คัทสึ }
   menchi katsu:
     course: starter
     method: deep-fried
@@ -343,7 +343,7 @@ dishes:
     defining: intestine 90
     usual: miso 16, daikon 45, shirataki 30, japanese simmering sauce 80
     occasional: tofu
-    names: { ja: もつ煮 | もつ煮込み | モツ煮 | モツ煮込み | どて焼き | どて煮 }
+    names: { ja: もつ煮 | もつ煮込み | モツ煮 | モツ煮込み | どて焼き | どて煮 | どて串 | どて }
   gyusuji nikomi:
     course: starter
     method: stewed
@@ -478,7 +478,7 @@ dishes:
     english: bitter melon stir-fried with tofu and egg
     defining: bitter melon 100, tofu 110
     usual: egg 50, luncheon meat 45, vegetable oil 13, soy sauce 8, bonito flakes 2
-    names: { en: champuru, ja: ゴーヤチャンプルー | ゴーヤーチャンプルー | チャンプルー | チャンプル }
+    names: { en: champuru, ja: ゴーヤチャンプルー | ゴーヤーチャンプルー | チャンプルー | チャンプル | フーチャンプルー }
   ebi chili:
     course: main
     method: stir-fried
@@ -511,7 +511,7 @@ dishes:
     defining: okonomiyaki batter 160, cabbage 130
     usual: pork belly 40, okonomiyaki sauce 35, mayonnaise 18, bonito flakes 2, tenkasu 10, vegetable oil 8
     occasional: dried shrimp, squid
-    names: { ru: окономияки, zh: 大阪烧, ja: お好み焼き | お好み焼 | おこのみやき | ねぎ焼き | ねぎ焼 | モダン | 粉もの, ko: 오코노미야키 | 오꼬노미야끼 | 오코노미야끼, vi: bánh xèo nhật | bánh xèo nhật bản, th: โอโคโนมิยากิ | พิซซ่าญี่ปุ่น }
+    names: { ru: окономияки, zh: 大阪烧, ja: お好み焼き | お好み焼 | おこのみやき | ねぎ焼き | ねぎ焼 | モダン | 粉もの | はしまき, ko: 오코노미야키 | 오꼬노미야끼 | 오코노미야끼, vi: bánh xèo nhật | bánh xèo nhật bản, th: โอโคโนมิยากิ | พิซซ่าญี่ปุ่น }
   butatama:
     like: okonomiyaki
     english: pork okonomiyaki
@@ -669,7 +669,7 @@ dishes:
     english: Japanese pickles
     defining: pickled vegetables 60
     occasional: soy sauce, bonito flakes
-    names: { en: oshinko, ja: 漬物 | 漬け物 | お新香 | おしんこ | 浅漬け | ぬか漬け | 香の物 | 一本漬け | 新香 | ぬか漬 | しば漬け | 奈良漬 | お漬物 | つけもの }
+    names: { en: oshinko, ja: 漬物 | 漬け物 | お新香 | おしんこ | 浅漬け | ぬか漬け | 香の物 | 一本漬け | 新香 | ぬか漬 | しば漬け | 奈良漬 | お漬物 | つけもの | なます }
   tataki kyuri:
     course: side
     method: raw
@@ -750,7 +750,7 @@ dishes:
     defining: short-grain rice 110
     usual: nori 1.5, salt 0.8
     occasional: salmon, bonito flakes, soy sauce, sesame, mayonnaise
-    names: { en: omusubi, ru: онигири, zh: 饭团, ja: おにぎり | おむすび | むすび, ko: 삼각김밥 | 오니기리, pt: oniguiri, th: โอนิกิริ }
+    names: { en: omusubi, ru: онигири, zh: 饭团, ja: おにぎり | おむすび | むすび | めはり寿司, ko: 삼각김밥 | 오니기리, pt: oniguiri, th: โอนิกิริ }
   yaki onigiri:
     course: snack
     method: grilled
@@ -1406,3 +1406,25 @@ dishes:
     course: snack
     defining: kamaboko 50, cheese 12
     names: { ja: チーかま | チーズかまぼこ | チーちく }
+
+  hatoshi:
+    course: starter
+    method: deep-fried
+    english: fried shrimp toast
+    defining: bread 50, shrimp 55
+    usual: egg 10, vegetable oil 18
+    names: { ja: ハトシ }
+
+  takosen:
+    course: snack
+    english: octopus balls between shrimp crackers
+    defining: takoyaki 60, prawn crackers 15
+    names: { ja: たこせん }
+
+  kiriboshi daikon:
+    course: side
+    method: stewed
+    english: simmered dried radish
+    defining: daikon 70
+    usual: fried tofu 10, carrot 12, japanese simmering sauce 20
+    names: { ja: 切干大根 | 切り干し大根 | 切干し大根 }

@@ -28,7 +28,7 @@ dishes:
     defining: rice 300, vegetable oil 22
     usual: egg 50, soy sauce 12, scallion 10, pea 20, carrot 20, chicken 50, salt 1
     occasional: sesame oil, oyster sauce, shrimp, ham, fish sauce
-    names: { en: chahan | chao fan, es: arroz frito, fr: riz sauté | riz frit, it: riso saltato | riso fritto, de: gebratener reis | bratreis, pt: arroz frito | yakimeshi | yakimeshy | yakimesh | yameshi | arroz chop suey | arroz xau xau | risoto chop suey, nl: gebakken rijst, sv: stekt ris, pl: ryż smażony | smażony ryż, cs: smažená rýže | opékaná rýže | restovaná rýže, ru: жареный рис | тяхан, uk: смажений рис, bg: пържен ориз, el: τηγανητό ρύζι, tr: çin pilavı | kızarmış pilav, ar: أرز مقلي, he: אורז מוקפץ | אורז מטוגן, hi: फ्राइड राइस | फ्राईड राईस | फ्राई राइस, zh: 炒饭, ja: チャーハン | 炒飯 | 焼き飯 | 焼飯 | 焼きめし | 焼めし | やきめし, ko: 볶음밥 }
+    names: { en: chahan | chao fan, es: arroz frito, fr: riz sauté | riz frit, it: riso saltato | riso fritto, de: gebratener reis | bratreis, pt: arroz frito | yakimeshi | yakimeshy | yakimesh | yameshi | arroz chop suey | arroz xau xau | risoto chop suey, nl: gebakken rijst, sv: stekt ris, pl: ryż smażony | smażony ryż, cs: smažená rýže | opékaná rýže | restovaná rýže, ru: жареный рис | тяхан, uk: смажений рис, bg: пържен ориз, el: τηγανητό ρύζι, tr: çin pilavı | kızarmış pilav, ar: أرز مقلي, he: אורז מוקפץ | אורז מטוגן, hi: फ्राइड राइस | फ्राईड राईस | फ्राई राइस, zh: 炒饭, ja: チャーハン | 炒飯 | 焼き飯 | 焼飯 | 焼きめし | 焼めし | やきめし | 半チャン | 半ちゃん, ko: 볶음밥 }
   fried noodles:
     course: main
     method: stir-fried
@@ -103,7 +103,7 @@ dishes:
     defining: bao dough 110
     usual: pork 70, soy sauce 6, scallion 6, sesame oil 2, sugar 3
     occasional: oyster sauce, hoisin sauce, egg, peanut, mayonnaise
-    names: { en: bao bun | baozi | steamed bun | hirata bun | pau | siopao | bau, es: pan bao, fr: brioche vapeur, de: bao, ru: бао | баоцзы, th: ซาลาเปา | เปา, vi: bánh bao, id: bakpao | bakpau | bapao | pao, ms: pau, zh: 包子 | 包 | 大包, ja: 中華まん | 肉まん | 豚まん | ピザまん, ko: 왕만두, he: באן | באנים | באו }
+    names: { en: bao bun | baozi | steamed bun | hirata bun | pau | siopao | bau, es: pan bao, fr: brioche vapeur, de: bao, ru: бао | баоцзы, th: ซาลาเปา | เปา, vi: bánh bao, id: bakpao | bakpau | bapao | pao, ms: pau, zh: 包子 | 包 | 大包, ja: 中華まん | 肉まん | 豚まん | ピザまん | 角煮まん, ko: 왕만두, he: באן | באנים | באו }
   mixed vegetable stir-fry:
     course: main
     method: stir-fried

@@ -112,7 +112,7 @@ sardine:
   usda: 26139180
   per100g: { kcal: 208, protein: 24.6, carb: 0, fat: 11.5, fibre: 0, sugar: 0, sodium: 307 }
   serving: 100
-  names: { en: pilchard | iwashi, es: sardina | sardinilla | parrocha | parrochas | xouba | xoubas | sardinas de bota, fr: sardine, it: sarda | sarde | sardine, de: sardine | sardinen, pt: sardinha | petinga, nl: sardine | sardientjes, sv: sardin | sardiner, pl: sardynka | sardynki, cs: sardinka | sardinky, ru: сардина | иваси, uk: сардина, bg: сардина, el: σαρδέλα | σαρδέλες, tr: sardalya, ar: سردين, he: סרדין | סרדינים, hi: सार्डिन, th: ปลาซาร์ดีน | ปลากระป๋อง, vi: cá mòi, id: sarden | dencis | lemuru, ms: sardin, zh: 沙丁鱼, ja: 鰯 | いわし | イワシ | サーディン, ko: 정어리 }
+  names: { en: pilchard | iwashi, es: sardina | sardinilla | parrocha | parrochas | xouba | xoubas | sardinas de bota, fr: sardine, it: sarda | sarde | sardine, de: sardine | sardinen, pt: sardinha | petinga, nl: sardine | sardientjes, sv: sardin | sardiner, pl: sardynka | sardynki, cs: sardinka | sardinky, ru: сардина | иваси, uk: сардина, bg: сардина, el: σαρδέλα | σαρδέλες, tr: sardalya, ar: سردين, he: סרדין | סרדינים, hi: सार्डिन, th: ปลาซาร์ดีน | ปลากระป๋อง, vi: cá mòi, id: sarden | dencis | lemuru, ms: sardin, zh: 沙丁鱼, ja: 鰯 | いわし | イワシ | サーディン | うるめ, ko: 정어리 }
 
 anchovy:
   is: fish
@@ -610,7 +610,7 @@ fish roe:
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   role: topping
   serving: 15
-  names: { en: roe | fish egg | kazunoko | herring roe | lumpfish roe | milt | shad roe | paddlefish | hackleback | bowfin | avruga | whitefish roe | steelhead roe | smoked roe, es: huevas | hueva | caviar rojo, fr: œufs de poisson | œufs de lump | laitance, it: uova di pesce | uova di lompo | lattume, de: rogen | fischrogen | fischeier, pt: ovas, nl: viskuit | kuit | viseitjes, sv: löjrom | stenbitsrom | fiskrom | sikrom | rom | kalixlöjrom | regnbågsrom | storkornsrom, pl: ikra | ikrą | mlecz, cs: jikry, ru: икра | молоки, uk: ікра, bg: хайвер, el: αυγά ψαριού, tr: balık yumurtası, ar: بيض السمك, he: ביצי דגים | איקרה, hi: मछली के अंडे, th: ไข่ปลา, vi: trứng cá, id: telur ikan, ms: telur ikan, zh: 鱼籽 | 鱼子 | 鱼卵, ja: 魚卵 | 数の子 | 子持ち, ko: 생선알 | 곤이 | 어란 }
+  names: { en: roe | fish egg | kazunoko | herring roe | lumpfish roe | milt | shad roe | paddlefish | hackleback | bowfin | avruga | whitefish roe | steelhead roe | smoked roe, es: huevas | hueva | caviar rojo, fr: œufs de poisson | œufs de lump | laitance, it: uova di pesce | uova di lompo | lattume, de: rogen | fischrogen | fischeier, pt: ovas, nl: viskuit | kuit | viseitjes, sv: löjrom | stenbitsrom | fiskrom | sikrom | rom | kalixlöjrom | regnbågsrom | storkornsrom, pl: ikra | ikrą | mlecz, cs: jikry, ru: икра | молоки, uk: ікра, bg: хайвер, el: αυγά ψαριού, tr: balık yumurtası, ar: بيض السمك, he: ביצי דגים | איקרה, hi: मछली के अंडे, th: ไข่ปลา, vi: trứng cá, id: telur ikan, ms: telur ikan, zh: 鱼籽 | 鱼子 | 鱼卵, ja: 魚卵 | 数の子 | 子持ち | 真子, ko: 생선알 | 곤이 | 어란 }
 
 salmon roe:
   is: fish roe
@@ -671,7 +671,7 @@ fish ball:
   sometimes: [egg, gluten, soy, shellfish]
   tags: [processed]
   serving: 90
-  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น, vi: cá viên | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼腐 | 鱼饼 | 鱼糕 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 鱼籽福袋 | 鱼子包 | 片头, ja: つみれ | すり身, ko: 피쉬볼 }
+  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น, vi: cá viên | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼饼 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 鱼籽福袋 | 鱼子包 | 片头, ja: つみれ | すり身, ko: 피쉬볼 }
 
 kamaboko:
   is: fish
@@ -681,7 +681,7 @@ kamaboko:
   sometimes: [gluten, soy]
   tags: [processed]
   serving: 30
-  names: { en: narutomaki | naruto | chikuwa | hanpen, ru: камабоко, th: ชิกุวะ, id: cikuwa | chikuwa | cikua, zh: 鱼板 | 竹轮, ja: かまぼこ | 蒲鉾 | カマボコ | ちくわ | 竹輪 | はんぺん | なると | ナルト | 笹かま | 板わさ | 練り物 | しんじょ | 真丈 | しんじょう, ko: 가마보코 }
+  names: { en: narutomaki | naruto | chikuwa | hanpen, ru: камабоко, th: ชิกุวะ, id: cikuwa | chikuwa | cikua, zh: 鱼板 | 竹轮 | 鱼糕 | 鱼腐, ja: かまぼこ | 蒲鉾 | カマボコ | ちくわ | 竹輪 | はんぺん | なると | ナルト | 笹かま | 板わさ | 練り物 | しんじょ | 真丈 | しんじょう | ちく, ko: 가마보코 }
 
 eomuk:
   is: fish

@@ -456,7 +456,7 @@ buckwheat flour:
   usda: 170687
   per100g: { kcal: 335, protein: 12.6, carb: 70.6, fat: 3.1, fibre: 10, sugar: 2.6, sodium: 11 }
   serving: 45
-  names: { en: kuttu, es: harina de trigo sarraceno, fr: farine de sarrasin | farine de blé noir, it: farina di grano saraceno, de: buchweizenmehl, pt: farinha de trigo-sarraceno, nl: boekweitmeel, sv: bovetemjöl, pl: mąka gryczana, cs: pohanková mouka, ru: гречневая мука, uk: гречане борошно, bg: брашно от елда, el: αλεύρι φαγόπυρου, tr: karabuğday unu, ar: دقيق الحنطة السوداء, he: קמח כוסמת, hi: कुट्टू का आटा, th: แป้งบัควีท, vi: bột kiều mạch, id: tepung soba, ms: tepung soba, zh: 荞麦粉, ja: そば粉 | 蕎麦粉, ko: 메밀가루 }
+  names: { en: kuttu, es: harina de trigo sarraceno, fr: farine de sarrasin | farine de blé noir, it: farina di grano saraceno, de: buchweizenmehl, pt: farinha de trigo-sarraceno, nl: boekweitmeel, sv: bovetemjöl, pl: mąka gryczana, cs: pohanková mouka, ru: гречневая мука, uk: гречане борошно, bg: брашно от елда, el: αλεύρι φαγόπυρου, tr: karabuğday unu, ar: دقيق الحنطة السوداء, he: קמח כוסמת, hi: कुट्टू का आटा, th: แป้งบัควีท, vi: bột kiều mạch, id: tepung soba, ms: tepung soba, zh: 荞麦粉, ja: そば粉 | 蕎麦粉 | そばがき, ko: 메밀가루 }
 
 gluten-free flour:
   usda: 169714

@@ -161,7 +161,7 @@ soy:
   per100g: { kcal: 172, protein: 18.2, carb: 8.4, fat: 9, fibre: 6, sugar: 3, sodium: 1 }
   allergens: [soy]
   serving: 30
-  names: { en: soya | soybean | soy bean | soya bean | soja | soy nuts | okara | black soybean | kuromame, es: soja | soya, fr: soja | soya, it: soia, de: soja | sojabohnen | sojaeiweiß, pt: soja, nl: soja | sojabonen | sojaeiwit | sojaeiwitten | soja-eiwit, sv: soja | sojabönor, pl: soja | sojowy | soi | białko sojowe, cs: sója | sójový | sojové boby, ru: соя | соевый | сои, uk: соя | соєвий | сої, bg: соя | соев, el: σόγια | σόγιας, tr: soya | soya fasulyesi, ar: صويا | فول الصويا, he: סויה, hi: सोया | सोयाबीन, th: ถั่วเหลือง, vi: đậu nành | đậu tương | đỗ tương | nành, id: kedelai | kacang kedelai | kedele, ms: soya | kacang soya, zh: 大豆 | 黄豆 | 黑豆 | 豆制品 | 豆渣 | 豆腐渣, ja: 大豆 | だいず | 黒豆 | おから | ソイビーンズ | ソイ, ko: 대두 | 콩 | 검은콩 | 서리태 | 비지 | 소이 | 검정콩 | 흑태 | 약콩 | 메주콩 | 백태 | 콩비지 }
+  names: { en: soya | soybean | soy bean | soya bean | soja | soy nuts | okara | black soybean | kuromame, es: soja | soya, fr: soja | soya, it: soia, de: soja | sojabohnen | sojaeiweiß, pt: soja, nl: soja | sojabonen | sojaeiwit | sojaeiwitten | soja-eiwit, sv: soja | sojabönor, pl: soja | sojowy | soi | białko sojowe, cs: sója | sójový | sojové boby, ru: соя | соевый | сои, uk: соя | соєвий | сої, bg: соя | соев, el: σόγια | σόγιας, tr: soya | soya fasulyesi, ar: صويا | فول الصويا, he: סויה, hi: सोया | सोयाबीन, th: ถั่วเหลือง, vi: đậu nành | đậu tương | đỗ tương | nành, id: kedelai | kacang kedelai | kedele, ms: soya | kacang soya, zh: 大豆 | 黄豆 | 黑豆 | 豆制品 | 豆渣 | 豆腐渣, ja: 大豆 | だいず | 黒豆 | おから | ソイビーンズ | ソイ | うの花, ko: 대두 | 콩 | 검은콩 | 서리태 | 비지 | 소이 | 검정콩 | 흑태 | 약콩 | 메주콩 | 백태 | 콩비지 }
 
 edamame:
   is: soy
@@ -184,7 +184,7 @@ silken tofu:
   per100g: { kcal: 61, protein: 7.2, carb: 1.2, fat: 3.7, fibre: 0.2, sugar: 0.7, sodium: 8 }
   tags: [fodmap]
   serving: 160
-  names: { en: soft tofu | silk tofu, es: tofu sedoso, fr: tofu soyeux, it: tofu vellutato, de: seidentofu, pt: tofu sedoso, nl: zijdentofu, sv: silkestofu, pl: tofu jedwabiste, cs: hedvábné tofu, ru: шёлковый тофу, uk: шовковий тофу, bg: копринено тофу, el: μεταξένιο τόφου, tr: ipek tofu, ar: توفو حريري, he: טופו משי, hi: सिल्कन टोफू, th: เต้าหู้อ่อน, vi: đậu hũ non | đậu hủ non | đậu phụ non | tàu hủ non | tàu hũ non, id: tahu sutra, ms: tauhu lembut, zh: 嫩豆腐 | 内酯豆腐, ja: 絹ごし豆腐 | おぼろ豆腐, ko: 순두부 | 연두부 }
+  names: { en: soft tofu | silk tofu, es: tofu sedoso, fr: tofu soyeux, it: tofu vellutato, de: seidentofu, pt: tofu sedoso, nl: zijdentofu, sv: silkestofu, pl: tofu jedwabiste, cs: hedvábné tofu, ru: шёлковый тофу, uk: шовковий тофу, bg: копринено тофу, el: μεταξένιο τόφου, tr: ipek tofu, ar: توفو حريري, he: טופו משי, hi: सिल्कन टोफू, th: เต้าหู้อ่อน, vi: đậu hũ non | đậu hủ non | đậu phụ non | tàu hủ non | tàu hũ non, id: tahu sutra, ms: tauhu lembut, zh: 嫩豆腐 | 内酯豆腐, ja: 絹ごし豆腐 | おぼろ豆腐 | ゆし豆腐, ko: 순두부 | 연두부 }
 
 fried tofu:
   is: tofu

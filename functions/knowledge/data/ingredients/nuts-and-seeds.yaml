@@ -150,7 +150,7 @@ apricot kernel:
   nearest: true
   per100g: { kcal: 579, protein: 21.2, carb: 21.6, fat: 49.9, fibre: 12.5, sugar: 4.4, sodium: 1 }
   serving: 8
-  names: { en: bitter almond | persipan | chinese almond | chironji | charoli, it: armelline, de: aprikosenkerne | bittermandel, hi: चिरौंजी, zh: 南北杏 | 南杏 | 北杏 | 苦杏仁 | 杏仁霜 }
+  names: { en: bitter almond | persipan | chinese almond | chironji | charoli, it: armelline, de: aprikosenkerne | bittermandel, hi: चिरौंजी, zh: 南北杏 | 南杏 | 北杏 | 苦杏仁 | 杏仁霜 | 杏汁 }
 
 ginkgo nut:
   usda: 170176

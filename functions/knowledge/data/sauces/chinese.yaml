@@ -184,7 +184,7 @@ red oil dressing:
   defining: chili oil 40, soy sauce 25
   usual: black vinegar 10, sugar 7, garlic 8, sesame 4, sesame oil 3, sichuan pepper 1
   occasional: peanut
-  names: { zh: 红油汁 }
+  names: { zh: 红油汁 | 口水 }
 cold dish dressing:
   role: sauce
   serving: 25
@@ -403,7 +403,7 @@ takeaway fruity sauce:
   english: fruity brown takeaway sauce
   usual: water 42, ketchup 22, sugar 18, soy sauce 7, vinegar 5, hp sauce 4, cornstarch 2
   occasional: worcestershire sauce, hoisin sauce, sesame oil
-  names: { en: ok sauce | capital sauce | cantonese sauce | mandarin sauce | king do sauce, zh: 京都汁 | 中式汁 }
+  names: { en: ok sauce | capital sauce | cantonese sauce | mandarin sauce | king do sauce, zh: 京都汁 | 中式汁 | 西汁 }
 
 hundred-flower stuffing:
   english: shrimp stuffing
