@@ -5,7 +5,7 @@ dishes:
     main: back bacon
     defining: egg 115, english muffin 65, hollandaise 75
     usual: back bacon 60
-    names: { en: benedict | benny | eggs benny | benedicts | bennie | eggs chesapeake benedict | eggs blackstone | eggs sardou, es: huevos benedictinos, fr: œufs bénédicte, pl: jajka po benedyktyńsku, cs: vejce benedikt, ru: яйца бенедикт | бенедикт, bg: яйца бенедикт, ar: بيض بنديكت, he: אגז בנדיקט | בנדיקט, zh: 班尼迪克蛋, ja: エッグベネディクト, ko: 에그베네딕트, uk: яйця бенедикт | бенедикт, el: αυγά μπενεντίκτ | μπένεντικτ }
+    names: { en: benedict | benny | eggs benny | benedicts | bennie | eggs chesapeake benedict | eggs blackstone | eggs sardou | eggs bene | eggs ben, es: huevos benedictinos, fr: œufs bénédicte, pl: jajka po benedyktyńsku, cs: vejce benedikt, ru: яйца бенедикт | бенедикт, bg: яйца бенедикт, ar: بيض بنديكت, he: אגז בנדיקט | בנדיקט, zh: 班尼迪克蛋, ja: エッグベネディクト, ko: 에그베네딕트, uk: яйця бенедикт | бенедикт, el: αυγά μπενεντίκτ | μπένεντικτ }
 
   eggs florentine:
     course: main
@@ -55,7 +55,7 @@ dishes:
     main: bacon
     defining: egg 55
     usual: english muffin 62, american cheese 20, bacon 20, butter 7
-    names: { en: egg sandwich | egg muffin | egg and cheese | egg and cheese muffin | bec | brekkie roll | brekky roll | egg and cheese sandwich | breakfast bagel | breakfast croissant | breakfast melt | breakfast toastie | breakfast panini }
+    names: { en: egg sandwich | egg muffin | egg and cheese | egg and cheese muffin | bec | brekkie roll | brekky roll | egg and cheese sandwich | breakfast bagel | breakfast croissant | breakfast melt | breakfast toastie | breakfast panini | b&e roll | egg banjo }
 
   sausage muffin:
     course: main
@@ -139,7 +139,7 @@ dishes:
     defining: sourdough 80, avocado 100
     usual: olive oil 8, lemon juice 5, cherry tomato 30, salt 0.5
     occasional: egg, feta, sesame
-    names: { en: avo toast | avocado on toast, es: tostada de aguacate, ru: тост с авокадо }
+    names: { en: avo toast | avocado on toast | avo smash | avocado smash, es: tostada de aguacate, ru: тост с авокадо }
 
   bagel and lox:
     course: main

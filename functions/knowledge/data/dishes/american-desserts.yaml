@@ -308,7 +308,7 @@ dishes:
     method: deep-fried
     defining: pancake batter 160
     usual: vegetable oil 36, powdered sugar 20, dough improver 0.5
-    names: { en: fried dough | elephant ear | funnel fries | funnel cake fries }
+    names: { en: fried dough | elephant ear | funnel fries | funnel cake fries | beaver tail }
 
   banana split:
     course: dessert

@@ -179,7 +179,7 @@ dishes:
     defining: egg 100, bread 70
     usual: butter 16
     occasional: cheese
-    names: { en: eggs in a basket | egg in the hole }
+    names: { en: eggs in a basket | egg in the hole | egg in the basket | egg in a nest | one eyed jack }
 
   hangtown fry:
     like: omelette
@@ -191,6 +191,7 @@ dishes:
     method: pan-fried
     defining: matzo 55, egg 110
     usual: butter 16, milk 25
+    names: { en: matzah brei | matzoh brei }
 
   scrapple plate:
     course: side

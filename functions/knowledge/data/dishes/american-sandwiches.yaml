@@ -242,7 +242,7 @@ dishes:
     defining: hot dog bun 55, frankfurter 75
     usual: ketchup 14, mustard 8, onion 10
     occasional: mayonnaise, pickle relish
-    names: { en: hotdog | dog | footlong dog | foot long hot dog | dawg | glizzy | slaw dog | kraut dog | sonoran dog | street dog | ripper dog, es: perrito caliente | perro caliente | pancho | perrito | jocho | dogo | perro | perros | superpancho | shuco, nl: broodje knakworst, sv: korv med bröd | varmkorv, cs: párek v rohlíku, ru: хот-дог | френч-дог, uk: хот-дог | френч-дог, bg: хот-дог, el: χοτ ντογκ, ar: هوت دوج | هوت دوغ, he: נקניקייה בלחמניה, hi: हॉट डॉग, th: ฮอทดอก, zh: 热狗, ja: ホットドッグ, ko: 핫도그, tr: sosisli sandviç | goralı, pt: cachorros }
+    names: { en: hotdog | dog | footlong dog | foot long hot dog | dawg | glizzy | slaw dog | kraut dog | sonoran dog | street dog | ripper dog | franks | footlongs, es: perrito caliente | perro caliente | pancho | perrito | jocho | dogo | perro | perros | superpancho | shuco, nl: broodje knakworst, sv: korv med bröd | varmkorv, cs: párek v rohlíku, ru: хот-дог | френч-дог, uk: хот-дог | френч-дог, bg: хот-дог, el: χοτ ντογκ, ar: هوت دوج | هوت دوغ, he: נקניקייה בלחמניה, hi: हॉट डॉग, th: ฮอทดอก, zh: 热狗, ja: ホットドッグ, ko: 핫도그, tr: sosisli sandviç | goralı, pt: cachorros }
 
   chili dog:
     like: hot dog

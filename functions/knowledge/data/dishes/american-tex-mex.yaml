@@ -115,7 +115,7 @@ dishes:
     course: starter
     defining: refried beans 90, sour cream 45, guacamole 50
     usual: cheddar 30, salsa roja 45, olive 12, tortilla chips 75
-    names: { en: bean dip }
+    names: { en: bean dip | layer dip | taco dip }
 
   tex-mex migas:
     course: main

@@ -238,7 +238,7 @@ dishes:
     defining: ground beef 190
     usual: breadcrumbs 22, egg 22, onion 25, milk 20, ketchup 25, gravy 60
     occasional: ground pork, worcestershire sauce
-    names: { en: meat loaf, es: pastel de carne, fr: pain de viande, it: polpettone, de: hackbraten | falscher hase | faschierter braten | stefaniebraten | hackfleischbraten | netzbraten | hackrolle, nl: gehaktbrood, sv: köttfärslimpa | färslimpa | kalvfärslimpa | lammfärslimpa | älgfärslimpa | viltfärslimpa | kycklingfärslimpa, pl: pieczeń rzymska, cs: sekaná, ja: ミートローフ, pt: bolo de carne | rocambole de carne, el: ρολό κιμά, bg: месно руло }
+    names: { en: meat loaf | ham loaf | turkey loaf | lamb loaf | veal loaf, es: pastel de carne, fr: pain de viande, it: polpettone, de: hackbraten | falscher hase | faschierter braten | stefaniebraten | hackfleischbraten | netzbraten | hackrolle, nl: gehaktbrood, sv: köttfärslimpa | färslimpa | kalvfärslimpa | lammfärslimpa | älgfärslimpa | viltfärslimpa | kycklingfärslimpa, pl: pieczeń rzymska, cs: sekaná, ja: ミートローフ, pt: bolo de carne | rocambole de carne, el: ρολό κιμά, bg: месно руло }
 
   pot roast:
     course: main
@@ -337,7 +337,7 @@ dishes:
     main: chicken breast
     defining: chicken breast 180, breading 55, tomato sauce 130
     usual: mozzarella 55, parmesan 14, vegetable oil 26, spaghetti 140, salt 0.5
-    names: { en: chicken parm | chicken parmigiana | parmi | parmo | chicken parma | chicken parmi | chix parmigiana | chix parm | chick parm | chicken parmy | parmie, es: pollo a la parmesana, it: pollo alla parmigiana }
+    names: { en: chicken parm | chicken parmigiana | parmi | parmo | chicken parma | chicken parmi | chix parmigiana | chix parm | chick parm | chicken parmy | parmie | parmas, es: pollo a la parmesana, it: pollo alla parmigiana }
 
   veal parmesan:
     like: chicken parmesan
@@ -1122,6 +1122,7 @@ dishes:
     course: main
     defining: lobster 165, cream 80
     usual: egg yolk 22, butter 20, sherry 16, toast 40
+    names: { en: dublin lawyer }
 
   stuffed shrimp:
     course: main

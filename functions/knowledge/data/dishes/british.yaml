@@ -470,7 +470,7 @@ dishes:
     method: steamed
     defining: sponge 105
     usual: golden syrup 32, custard 100
-    names: { en: treacle sponge | syrup sponge | sponge pudding }
+    names: { en: treacle sponge | syrup sponge | sponge pudding | sussex pond }
 
   spotted dick:
     course: dessert
@@ -577,7 +577,7 @@ dishes:
     defining: milk chocolate 42, marshmallow 12
     usual: biscuit crumb base 20, raisin 6
     occasional: peanut, almond
-    names: { en: chocolate tiffin }
+    names: { en: chocolate tiffin | hedgehog slice }
 
   eccles cake:
     course: dessert
@@ -786,7 +786,7 @@ dishes:
     defining: nut 60
     usual: breadcrumbs 28, lentil 50, mushroom 40, onion 30, egg 20, vegetable oil 8, salt 1.5
     occasional: cheese, soy sauce
-    names: { en: nut loaf | nut cutlet, de: nussbraten }
+    names: { en: nut loaf | nut cutlet | lentil loaf, de: nussbraten }
 
   vegetable wellington:
     course: main

@@ -626,7 +626,7 @@ dishes:
     method: baked
     defining: cream 105, egg yolk 26
     usual: sugar 26, vanilla 0.3
-    names: { en: creme brulee, pt: leite-creme, ru: крем-брюле, uk: крем-брюле, bg: крем брюле, el: κρεμ μπρουλέ, tr: krem brüle, ar: كريم بروليه, he: קרם ברולה, th: แครมบรูเล, zh: 焦糖布蕾 | 烤布蕾, ja: クレームブリュレ, ko: 크렘브륄레 | 크림브륄레 | 크림뷔렐레, it: catalana }
+    names: { en: creme brulee | cream brulee | cream brule | burnt cream | trinity cream, pt: leite-creme, ru: крем-брюле, uk: крем-брюле, bg: крем брюле, el: κρεμ μπρουλέ, tr: krem brüle, ar: كريم بروليه, he: קרם ברולה, th: แครมบรูเล, zh: 焦糖布蕾 | 烤布蕾, ja: クレームブリュレ, ko: 크렘브륄레 | 크림브륄레 | 크림뷔렐레, it: catalana }
 
   crème caramel:
     course: dessert

@@ -101,3 +101,9 @@ dishes:
     method: boiled
     defining: egg noodles 190, dashi 340
     usual: luncheon meat 32, kamaboko 22, egg 26, soy sauce 11, dried shrimp 2, salt 1.5
+
+  lomi lomi:
+    course: side
+    method: raw
+    defining: salmon 50, tomato 70
+    usual: onion 20, salt 2

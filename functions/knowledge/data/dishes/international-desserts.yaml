@@ -166,7 +166,7 @@ dishes:
     defining: dark chocolate 32
     usual: cream 16, butter 4, cocoa 2
     occasional: hazelnut, almond, peanut
-    names: { en: bonbons | petits fours, es: trufas de chocolate | bombones | trufas con nata | trufas heladas, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, tr: truff }
+    names: { en: bonbons | petits fours | rum truffle, es: trufas de chocolate | bombones | trufas con nata | trufas heladas, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, tr: truff }
 
   yogurt parfait:
     course: dessert
@@ -307,3 +307,15 @@ dishes:
     usual: sugar 6
     occasional: meringue
     names: { de: schaumrolle, pl: rurka z kremem, ru: трубочка с кремом | трубочка | трубочки, uk: трубочка | трубочки, it: cannoncini | cannoncino, bg: фунийки с крем | фунийка с крем, es: xuixo | chucho de crema }
+
+  rum balls:
+    course: dessert
+    pieces: 3
+    usual: graham cracker 30, chocolate 15, pecan 10, sugar 10, rum 5
+    names: { en: bourbon balls }
+
+  sans rival:
+    course: dessert
+    defining: meringue 45, cashew 25, buttercream 45
+    occasional: wheat flour
+    names: { en: marjolaine cake }

@@ -264,7 +264,7 @@ noodles:
   tags: [grain, refined]
   role: starch
   serving: 200
-  names: { en: noodle, es: fideos, fr: nouilles, it: noodles, de: nudeln | nudel, pt: noodles, nl: noedels | noedel, sv: nudlar | nudel, pl: nudle | kluseczki, cs: nudle | nudlový, ru: лапша, uk: локшина | лапша, bg: нудъли | нудълс | юфка | нудли, el: νουντλς, tr: noodle, ar: نودلز, he: נודלס | אטריות | איטריות | נולדס, hi: नूडल्स | नूडल, th: เส้น, vi: sợi mì, id: mi, ms: mi, zh: 面食, ja: ヌードル, ko: 누들 | 사리 }
+  names: { en: noodle | noods, es: fideos, fr: nouilles, it: noodles, de: nudeln | nudel, pt: noodles, nl: noedels | noedel, sv: nudlar | nudel, pl: nudle | kluseczki, cs: nudle | nudlový, ru: лапша, uk: локшина | лапша, bg: нудъли | нудълс | юфка | нудли, el: νουντλς, tr: noodle, ar: نودلز, he: נודלס | אטריות | איטריות | נולדס, hi: नूडल्स | नूडल, th: เส้น, vi: sợi mì, id: mi, ms: mi, zh: 面食, ja: ヌードル, ko: 누들 | 사리 }
 
 wheat noodles:
   is: wheat

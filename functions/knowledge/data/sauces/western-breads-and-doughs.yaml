@@ -396,7 +396,7 @@ stuffing:
   defining: bread 48
   usual: chicken stock 24, butter 10, onion 10, celery 7, sage 0.4, dough improver 0.5
   occasional: egg, sausage, chestnut, pecan
-  names: { en: bread stuffing | sage and onion stuffing | cornbread dressing | stuffing balls | cornbread stuffing | herb stuffing, cs: nádivka | fáš | farš }
+  names: { en: bread stuffing | sage and onion stuffing | cornbread dressing | stuffing balls | cornbread stuffing | herb stuffing | cornmeal dressing | bread dressing | sage dressing | turkey dressing, cs: nádivka | fáš | farš }
 
 sesame bun:
   like: burger bun

@@ -326,7 +326,7 @@ tzatziki:
   serving: 60
   defining: greek yogurt 70, cucumber 22
   usual: olive oil 5, garlic 2, dill 0.5, salt 0.8
-  names: { en: tzatziki sauce | tsatsiki, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki, uk: дзадзикі }
+  names: { en: tzatziki sauce | tsatsiki | greek dip | cucumber dip, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki, uk: дзадзикі }
 
 taramasalata:
   role: sauce

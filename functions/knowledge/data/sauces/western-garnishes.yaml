@@ -458,7 +458,7 @@ lox spread:
 oyster dressing:
   like: stuffing
   defining: oyster 22
-  names: { en: oyster stuffing }
+  names: { en: oyster stuffing | dressing with oysters }
 
 pistachio kataifi chocolate:
   role: sweet
@@ -536,3 +536,50 @@ tuscan cream sauce:
   usual: parmesan 10, sun-dried tomato 12, garlic 3
   occasional: wheat flour
   names: { en: marry me | tuscan cream | creamy tuscan }
+
+polonaise garnish:
+  role: topping
+  serving: 40
+  defining: breadcrumbs 12, butter 12
+  usual: egg 16
+  names: { en: polonaise | à la polonaise }
+
+flamande garnish:
+  role: topping
+  serving: 55
+  usual: egg 35, butter 20
+  names: { en: flamande }
+
+orloff topping:
+  role: sauce
+  serving: 90
+  defining: cheese sauce 60
+  usual: mushroom 20, onion 10
+  names: { en: orloff | orlov }
+
+walewska garnish:
+  role: sauce
+  serving: 90
+  usual: cream sauce 55, shrimp 20, lobster 15
+  occasional: egg yolk
+  names: { en: walewska | marguery | joinville }
+
+colbert coating:
+  role: topping
+  serving: 40
+  usual: breading 28, butter 12
+  names: { en: colbert }
+
+white clam sauce:
+  role: sauce
+  serving: 120
+  defining: clam 60
+  usual: white wine 35, olive oil 15, garlic 5
+  occasional: butter, parmesan
+  names: { en: clam sauce }
+
+cheese savoury:
+  role: topping
+  serving: 80
+  defining: cheddar 45
+  usual: mayonnaise 22, onion 8, carrot 8
