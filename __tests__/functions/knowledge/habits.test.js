@@ -12,6 +12,8 @@ describe('habits of a region', () => {
     ['Beef stew', '?fish gluten'],
     ['fr: Ragoût de bœuf', '!fish'],
     ['fr: Ragoût de bœuf, sauce Worcestershire', 'fish'],
+    ['Kohlrabi soup', '?gluten'],
+    ['cs: Kedlubnová polévka', 'gluten'],
     ['Chicken tacos', 'gluten'],
     ['Chicken tacos :: on corn tortillas', '?gluten'],
     ['es: Tacos de pollo', '?gluten'],

@@ -154,6 +154,8 @@ habits:
   - { of: [rice pudding], when: [de], rare: [egg yolk] }
   - { of: [fried chicken sandwich], when: [continental, british isles], rare: [peanut oil] }
   - { of: [pancake batter], when: [continental], unless: [en], rare: [soy] }
+  # Czech cooks thicken soups and hot sauces with a roux.
+  - { of: [soup, sauce], when: [cs], unless: [dessert, salad, east asia, southeast asia], usual: [wheat flour] }
   # Northern kitchens bind mince and patties with egg and stale bread.
   - { of: [falafel], when: [de, nl, sv], usual: [wheat flour] }
   - { of: [veggie patty, kofta, cabbage rolls, stuffed peppers], when: [de], usual: [egg, breadcrumbs] }
