@@ -125,14 +125,12 @@ sparkling wine:
 champagne:
   is: sparkling wine
   usda: 93401005
-  nearest: true
   per100g: { kcal: 75, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 9.5 }
   names: { en: moët | veuve clicquot | dom pérignon, es: champán, fr: champagne, it: champagne, de: champagner, pt: champanhe, nl: champagne, sv: champagne, pl: szampan, cs: šampaňské, ru: шампанское, uk: шампанське, bg: шампанско, el: σαμπάνια, tr: şampanya, ar: شمبانيا, he: שמפניה, hi: शैम्पेन, th: แชมเปญ, vi: sâm panh, id: sampanye, ms: syampen, zh: 香槟, ja: シャンパン, ko: 샴페인 }
 
 prosecco:
   is: sparkling wine
   usda: 93401005
-  nearest: true
   per100g: { kcal: 75, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 9.5 }
   names: { ru: просекко, uk: просеко, bg: просеко, he: פרוסקו }
 
@@ -246,7 +244,6 @@ dessert wine:
 port:
   is: dessert wine
   usda: 93402000
-  nearest: true
   per100g: { kcal: 160, protein: 0.2, carb: 13.7, fat: 0, fibre: 0, sugar: 7.8, sodium: 9, alcohol: 15.3 }
   names: { en: port wine | tawny port | ruby port, es: oporto, fr: porto, de: portwein, pt: vinho do porto, ru: портвейн, cs: portské, bg: порто }
 
@@ -438,7 +435,6 @@ irish cream:
 amaretto:
   is: liqueur
   usda: 93201000
-  nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   usually: [treeNuts]
   names: { en: disaronno | almond liqueur, ru: амаретто, uk: амарето, ja: アマレット }

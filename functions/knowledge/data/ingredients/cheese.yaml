@@ -116,18 +116,16 @@ fontina:
 
 asiago:
   is: cheese
-  usda: 170850
-  nearest: true
-  per100g: { kcal: 351, protein: 25.6, carb: 2.1, fat: 26.6, fibre: 0, sugar: 0.6, sodium: 727 }
+  usda: 14108020
+  per100g: { kcal: 412, protein: 29.9, carb: 8.4, fat: 28.8, fibre: 0, sugar: 0.4, sodium: 1398 }
   tags: [rennet]
   serving: 25
   names: { en: montasio | piave | castelmagno, it: asiago | montasio | bra duro | raschera | bagoss | monte veronese | puzzone | formaggio di fossa | casolet }
 
 caciocavallo:
   is: cheese
-  usda: 170850
-  nearest: true
-  per100g: { kcal: 351, protein: 25.6, carb: 2.1, fat: 26.6, fibre: 0, sugar: 0.6, sodium: 727 }
+  usda: 14105010
+  per100g: { kcal: 356, protein: 24.9, carb: 2.2, fat: 27.4, fibre: 0, sugar: 2.2, sodium: 819 }
   tags: [rennet]
   names: { en: caciotta | ragusano, it: caciocavallo | caciotta | cacioricotta | canestrato | tuma }
 
@@ -347,9 +345,8 @@ edam:
 
 havarti:
   is: cheese
-  usda: 171245
-  nearest: true
-  per100g: { kcal: 368, protein: 23.4, carb: 1.1, fat: 30, fibre: 0, sugar: 1.1, sodium: 628 }
+  usda: 14102010
+  per100g: { kcal: 371, protein: 23.2, carb: 2.8, fat: 29.7, fibre: 0, sugar: 0.5, sodium: 560 }
   serving: 30
   names: { en: danbo | esrom | butterkäse }
 

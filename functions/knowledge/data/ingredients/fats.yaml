@@ -158,9 +158,8 @@ beef tallow:
 
 lamb fat:
   is: lamb
-  usda: 171400
-  nearest: true
-  per100g: { kcal: 902, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
+  usda: 172573
+  per100g: { kcal: 639, protein: 9.4, carb: 0, fat: 66.4, fibre: 0, sugar: 0, sodium: 51 }
   role: fat
   serving: 12
   names: { en: tail fat | mutton fat, ru: курдюк, tr: kuyruk yağı, ar: لية, he: שומן כבש | שומן טלה }

@@ -160,9 +160,8 @@ cornflakes:
 
 wheat cereal:
   is: wheat
-  usda: 57134000
-  nearest: true
-  per100g: { kcal: 365, protein: 6.4, carb: 79.5, fat: 1.6, fibre: 3.5, sugar: 9.4, sodium: 703 }
+  usda: 57418000
+  per100g: { kcal: 359, protein: 10.1, carb: 76.3, fat: 1.5, fibre: 10.4, sugar: 14, sodium: 574 }
   sometimes: [soy]
   tags: [sugar, processed]
   role: topping
@@ -252,14 +251,12 @@ brown rice:
 basmati rice:
   is: white rice
   usda: 168878
-  nearest: true
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
   names: { en: basmati, de: basmatireis, ru: басмати, uk: басматі, bg: басмати, el: μπασμάτι, ar: بسمتي, he: בסמטי, hi: बासमती, ja: バスマティ, ko: 바스마티, nl: sona masoori }
 
 jasmine rice:
   is: white rice
   usda: 168878
-  nearest: true
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
   names: { en: fragrant rice | thai rice | hom mali, es: arroz jazmín, fr: riz parfumé | riz jasmin | riz thaï | riz au jasmin, de: jasminreis | duftreis, nl: pandanrijst | jasmijnrijst, sv: jasminris | jasmineris, pl: ryż jaśminowy, cs: jasmínová rýže, th: ข้าวหอมมะลิ, zh: 香米, ja: ジャスミンライス }
 

@@ -62,35 +62,30 @@ spaghetti:
 linguine:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: linguini | trenette | scialatielli, es: linguini, fr: linguine, it: linguine | trenette | scialatielli, de: linguine, pt: linguine, nl: linguine, sv: linguine, pl: linguine, cs: linguine, ru: лингвини, uk: лінгвіні, bg: лингуини, el: λιγκουίνι, tr: linguine, ar: لينغويني | لينجويني, he: לינגוויני, hi: लिंग्विनी, th: ลิงกวินี, vi: mì linguine, id: linguine, ms: linguine, zh: 扁意面, ja: リングイネ, ko: 링귀니 }
 
 bucatini:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: perciatelli, ru: букатини, ja: ブカティーニ, ko: 부카티니 }
 
 capellini:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: angel hair | angel hair pasta | capelli d'angelo, es: capelines, fr: cheveux d'ange, zh: 天使面, ja: カッペリーニ, ko: 카펠리니, pt: cabelo de anjo }
 
 penne:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: penne rigate | pennette | mostaccioli | pennoni, es: penne, fr: penne, it: penne | pennette, de: penne | rigati | röhrennudeln, pt: penne, nl: penne, sv: penne, pl: penne, cs: penne, ru: пенне, uk: пенне, bg: пене, el: πένες | πέννες, tr: kalem makarna | penne, ar: بيني | بنه | بينا, he: פנה, hi: पेने, th: เพนเน่, vi: nui ống, id: penne, ms: penne, zh: 笔管面 | 斜管面 | 长通粉, ja: ペンネ, ko: 펜네 }
 
 rigatoni:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: tortiglioni | mezze maniche | mezzi rigatoni | sedani | sedanini, it: rigatoni | tortiglioni | mezze maniche | bombolotti | sedani | sedanini | mezzi rigatoni | millerighe, ru: ригатони, uk: рігатоні, bg: ригатони, el: ριγκατόνι, ar: ريجاتوني, he: ריגטוני, zh: 粗管面, ja: リガトーニ, ko: 리가토니 }
 
@@ -138,7 +133,6 @@ paccheri:
 ziti:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: candele }
 
@@ -173,7 +167,6 @@ bigoli:
 orzo:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 170
   names: { en: risoni | kritharaki, fr: langues d'oiseau, it: risoni, de: kritharaki | risone, ru: орзо, el: κριθαράκι | κριθαρότο | κριθαρώτο, tr: arpa şehriye, ar: لسان العصفور | لسان عصفور, bg: критараки }
@@ -189,7 +182,6 @@ fregola:
 ditalini:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 100
   names: { en: pastina | tubetti | stelline | acini di pepe | anelletti | ditali, fr: crozets, it: ditalini | pastina | tubetti, de: fleckerl | suppennudeln | tarhonya | tarhonja | sternchennudeln | sternchen, pl: zacierka, cs: fleky | tarhoňa }

@@ -149,9 +149,8 @@ pheasant:
 
 partridge:
   is: poultry
-  usda: 24404100
-  nearest: true
-  per100g: { kcal: 238, protein: 32.3, carb: 0, fat: 12.1, fibre: 0, sugar: 0, sodium: 205 }
+  usda: 24403100
+  per100g: { kcal: 226, protein: 25, carb: 0, fat: 14, fibre: 0, sugar: 0, sodium: 214 }
   names: { en: grouse | woodcock, es: perdiz, fr: perdrix | perdreau, it: pernice, de: rebhuhn, pt: perdiz, ru: куропатка, sv: ripa | rapphöna | tjäder | orre, nl: patrijs, zh: 鹧鸪, bg: яребица }
 
 guinea fowl:

@@ -347,17 +347,15 @@ jalapeño:
 
 habanero:
   is: chili
-  usda: 170106
-  nearest: true
-  per100g: { kcal: 40, protein: 1.9, carb: 8.8, fat: 0.4, fibre: 1.5, sugar: 5.3, sodium: 9 }
+  usda: 75121000
+  per100g: { kcal: 34, protein: 1.4, carb: 7.7, fat: 0.4, fibre: 2.2, sugar: 4.7, sodium: 6 }
   serving: 3
   names: { en: scotch bonnet | ghost pepper | naga | carolina reaper, ru: хабанеро, ja: ハバネロ, ko: 하바네로, nl: madame jeanette | adjoema, he: הבנרו }
 
 poblano:
   is: chili
-  usda: 170427
-  nearest: true
-  per100g: { kcal: 20, protein: 0.9, carb: 4.6, fat: 0.2, fibre: 1.7, sugar: 2.4, sodium: 3 }
+  usda: 75122100
+  per100g: { kcal: 23, protein: 0.7, carb: 4.8, fat: 0.1, fibre: 0.9, sugar: 2.4, sodium: 0 }
   role: vegetable
   serving: 60
   names: { en: poblano pepper | chile poblano | rajas }
