@@ -149,6 +149,7 @@ xo sauce:
   serving: 20
   defining: dried scallop 25, dried shrimp 15, vegetable oil 35
   usual: ham 8, shallot 8, garlic 5, chili 4, soy sauce 4, oyster sauce 3
+  occasional: fish sauce
   names: { vi: sốt xo, zh: xo酱, ja: xo醤, ko: xo소스, en: xo }
 fish-fragrant sauce:
   role: sauce

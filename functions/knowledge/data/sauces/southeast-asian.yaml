@@ -208,6 +208,7 @@ padang sauce:
   serving: 90
   defining: chili 14, ketchup 22, water 35
   usual: oyster sauce 8, bumbu 14, egg 7
+  occasional: fish sauce
   names: { id: saus padang | saos padang | saus singapore | saos singapore }
 kaya:
   role: sweet
