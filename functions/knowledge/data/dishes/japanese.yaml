@@ -48,7 +48,7 @@ dishes:
     defining: japanese simmering sauce 70
     usual: daikon 140, carrot 25
     occasional: chicken, fried tofu
-    names: { ja: 煮 | 煮物 | 煮付け | 煮付 | 煮つけ | うま煮 | 炊き合わせ | 含め煮 | 旨煮 | おばんざい | 炊いたん | 治部煮 | 吉野煮 | のっぺ | 落とし煮 | 炒り煮 }
+    names: { ja: 煮 | 煮物 | 煮付け | 煮付 | 煮つけ | うま煮 | 炊き合わせ | 含め煮 | 旨煮 | おばんざい | 炊いたん | 治部煮 | 吉野煮 | のっぺ | 落とし煮 | 炒り煮 | 若竹煮 }
   teishoku:
     course: main
     generic: true

@@ -245,7 +245,7 @@ medicinal herb:
   usda: 170416
   nearest: true
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
-  names: { en: chinese herbs | angelica root | dong quai | astragalus | codonopsis | ashwagandha | maca | reishi | woodruff | meadowsweet | chaga | echinacea | ginkgo biloba, de: waldmeister, id: temulawak, zh: 当归 | 党参 | 黄芪 | 黄耆 | 北芪 | 天麻 | 茯苓 | 罗汉果 | 川贝 | 玉竹 | 沙参 | 石斛 | 五指毛桃 | 芡实 | 鸡骨草 | 麦冬 | 鸡头米 | 四神 | 霸王花 | 雪燕 | 皂角米 | 药炖 | 药材 | 皂米 | 杜仲 | 通草 | 三七 | 参芪 | 砂仁 | 灵芝 | 首乌 | 土茯苓 | 金银花 | 莲子芯, ko: 한방 | 황기 | 감초 | 당귀, vi: thuốc bắc | đông trùng hạ thảo | đông trùng | đẳng sâm }
+  names: { en: chinese herbs | angelica root | dong quai | astragalus | codonopsis | ashwagandha | maca | reishi | woodruff | meadowsweet | chaga | echinacea | ginkgo biloba, de: waldmeister, id: temulawak, zh: 当归 | 党参 | 黄芪 | 黄耆 | 北芪 | 天麻 | 茯苓 | 罗汉果 | 川贝 | 玉竹 | 沙参 | 石斛 | 五指毛桃 | 芡实 | 鸡骨草 | 麦冬 | 鸡头米 | 四神 | 霸王花 | 雪燕 | 皂角米 | 药炖 | 药材 | 皂米 | 杜仲 | 通草 | 三七 | 参芪 | 砂仁 | 灵芝 | 首乌 | 土茯苓 | 金银花 | 莲子芯, ko: 한방 | 황기 | 감초 | 당귀 | 한약재 | 약재, vi: thuốc bắc | đông trùng hạ thảo | đông trùng | đẳng sâm }
 
 spice:
   usda: 170924
