@@ -1,6 +1,7 @@
 /** Decides what a photo is of: a menu, a meal, a shelf or nothing to eat. */
 import { figuresIn } from '../reading/layout/figures.js';
 import { hasPackageWords, hasQuantity, readLabels } from './labels.js';
+import { isOtherPrint } from './other-print.js';
 
 /** More dishes than the labels that one photo of a shelf shows legibly. */
 const LONG_LIST = 12;
@@ -8,17 +9,17 @@ const LONG_LIST = 12;
 const MANY_DISHES = 6;
 const A_FEW = 3;
 
+const pricesOn = ({ lines }) =>
+  lines.filter(({ text }) => figuresIn(text).some(({ kind }) => kind === 'price')).length;
+
 /** Labels side by side can pass for a short menu, but not for a long, priced or described one. */
 function isPlainlyMenu(page, { items }, vocabulary) {
   if (items.length === 0) return false;
-  const prices = page.lines.filter(({ text }) =>
-    figuresIn(text).some(({ kind }) => kind === 'price'),
-  );
   const described = items.filter(({ description }) => description);
   const cooked = () => items.filter(({ name }) => vocabulary.assess(name).dishes > 0);
   return (
     items.length >= LONG_LIST ||
-    prices.length >= Math.min(A_FEW, items.length) ||
+    pricesOn(page) >= Math.min(A_FEW, items.length) ||
     ((described.length >= A_FEW || cooked().length >= MANY_DISHES) && !hasPackageWords(page))
   );
 }
@@ -43,14 +44,16 @@ function shelfLines(labels, produce) {
  */
 export async function findSubject({ photo, page, menu }, { vocabulary, recogniser }) {
   const asMenu = { kind: 'menu', cause: menu.cause ?? null, lines: menu.items };
-  if (isPlainlyMenu(page, menu, vocabulary) || menu.cause === 'receipt') return asMenu;
+  const isOther = isOtherPrint(page, menu.items, pricesOn(page) >= A_FEW);
+  if (menu.cause === 'receipt' || (!isOther && isPlainlyMenu(page, menu, vocabulary)))
+    return asMenu;
 
   const recognise = await recogniser();
   const scene = await recognise.scene(photo);
   const labels = readLabels(page, vocabulary);
   // Brands in a fridge or on a napkin can pass for a short list, but name no food.
   const isListed = menu.items.length > 0 && (scene.kind === 'nothing' || labels.length > 0);
-  const isPackaged = hasPackageWords(page) || (hasQuantity(page) && !isListed);
+  const isPackaged = hasPackageWords(page) || (hasQuantity(page) && !isListed && !isOther);
 
   if (scene.kind === 'shelf') {
     const lines = shelfLines(labels, await recognise.produce(photo));
@@ -59,7 +62,7 @@ export async function findSubject({ photo, page, menu }, { vocabulary, recognise
   // A bottle of sauce beside the plate does not make a meal a shelf.
   const enoughLabels = scene.kind === 'meal' ? 2 : 1;
   if (isPackaged && labels.length >= enoughLabels) return toConfirm('shelf', labels);
-  if (isListed) return asMenu;
+  if (isListed && !isOther) return asMenu;
   if (scene.kind !== 'meal') return { kind: 'menu', cause: menu.cause ?? 'notAMenu', lines: [] };
   // None is preselected: even the surest first picks are wrong too often (docs/meals.md).
   return toConfirm('meal', scene.dishes.map(named));

@@ -2,33 +2,15 @@
 
 import { mean, sum } from '../numbers.js';
 import { isPrice } from './neighbours.js';
+import { isReceipt } from './receipt.js';
 import { CLEARLY_READ } from './rows.js';
 import { lengthOf } from './scripts.js';
 import { namesFood } from './survey.js';
-import { WORDS, wordIn } from './words.js';
 
-/** A till prints labels such as "Total due"; a menu's small print has them in longer sentences. */
-const LABEL_SPARE_LETTERS = 7;
-const RECEIPT_LABELS = Object.values(WORDS.receipt).map(wordIn);
 /** Fewer clearly read letters than this are no text to speak of. */
 const SOME_TEXT = 8;
 /** Where a smaller share of a page is clearly read, any food word on it is an accident. */
 const SOME_CLEAR = 0.08;
-
-function isReceipt(pieces) {
-  const labelled = RECEIPT_LABELS.map((label) =>
-    pieces.filter(
-      ({ text }) => label.test(text) && lengthOf(text.replace(label, '')) <= LABEL_SPARE_LETTERS,
-    ),
-  );
-  const withAmounts = labelled.filter((group) =>
-    group.some((piece) => piece.figures.some(isPrice)),
-  ).length;
-  return (
-    withAmounts >= 2 ||
-    (withAmounts === 1 && labelled.filter((group) => group.length > 0).length >= 3)
-  );
-}
 
 /** Price lists without food, and food words without the shape of a list, are not menus. */
 function isMenu(entries) {
@@ -45,7 +27,7 @@ function isMenu(entries) {
 
 /** Why a page gives no dishes: blurred, dark, receipt, noText or notAMenu. Null for a menu. */
 export function refusalOf(page, pieces, entries) {
-  if (isReceipt(pieces)) return 'receipt';
+  if (isReceipt(pieces, page)) return 'receipt';
   const isIllegible =
     mean(pieces.map(({ row }) => Number(row.confidence >= CLEARLY_READ))) < SOME_CLEAR;
   const hasDishes = isMenu(entries);

@@ -74,12 +74,14 @@ mayContain: >-
 # Lines of a till receipt. Words of one group count once.
 receipt:
   total: >-
-    total | grand total | amount due | balance due | summe | gesamt | totale | totaal | suma | razem | celkem | toplam |
+    total | grand total | amount due | balance | to pay | a pagar | à payer | zu zahlen | te betalen | att betala | do zapłaty |
+    totale complessivo | thành tiền | к оплате | 应付 | 应收 | summe | gesamt | totale | totaal | suma | razem | celkem | toplam |
     tổng cộng | итого | итог | σύνολο | الإجمالي | المجموع | סה"כ | कुल | รวม | 合计 | 合計 | 总计 | 總計 | 합계
   subtotal: subtotal | sub total | sub-total | zwischensumme | sous-total | subtotale | netto | 小计 | 小計 | 소계
-  tax: tax | sales tax | vat | gst | cgst | mwst | tva | iva | btw | ptu | dph | kdv | ppn | ндс | φπα | מע"מ | 消費税 | 부가세
+  tax: tax | sales tax | vat | gst | cgst | mwst | tva | iva | btw | moms | ptu | dph | kdv | ppn | ндс | φπα | מע"מ | 消費税 | 부가세
   paid: >-
-    cash | tend | tendered | paid | debit | credit card | visa | mastercard | gegeben | espèces | efectivo | contanti |
+    cash | tend | tendered | paid | debit | card | karte | kort | karta | tarjeta | cartão | карта | 카드 | 支付 |
+    visa | mastercard | gegeben | espèces | efectivo | contanti |
     dinheiro | gotówka | nakit | tunai | tiền mặt | наличными | μετρητά | نقدا | מזומן | เงินสด | 现金 | 現金 | 实收 | お預り | 현금 | 받은금액
   change: change | rückgeld | rendu | cambio | resto | troco | reszta | kembali | сдача | ρέστα | เงินทอน | 找零 | お釣り | 거스름돈
   title: >-

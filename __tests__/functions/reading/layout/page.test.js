@@ -98,6 +98,12 @@ for (const [what, cause, lines, quality] of [
     'Vollmilch @ 1,19\nBrot @ 2,49\nSumme EUR @ 3,68\nGegeben @ 5,00\nRückgeld @ 1,32',
   ],
   ['a Japanese till slip', 'receipt', 'おにぎり @ ¥150\n緑茶 @ ¥130\n小計 @ ¥280\n合計 @ ¥302'],
+  ['a bill that adds up', 'receipt', 'Paella @ 14.50\nSangria @ 6.00\nFlan @ 4.50\nTotal @ 25.00'],
+  [
+    'a stamped bill whose word for the total we do not know',
+    'receipt',
+    '> 2031.04.09. 13:05\nGulyás @ 14,50\nPizza @ 9,00\nÖsszesen @ 23,50',
+  ],
   ['a street sign', 'notAMenu', '# No Parking\nMonday to Friday\n8am - 6pm'],
   ['a shop front', 'notAMenu', '# Pizza Palace\n_ 12 Orange Street'],
   [
@@ -120,6 +126,11 @@ test('reads a menu that mentions tax and cash, even on a dim photo', () => {
     quality: { dark: true },
   });
   assert.deepEqual([items.length, cause], [3, null]);
+});
+
+test('reads a dated menu whose prices happen to add up', () => {
+  const menu = '> 09/04/2031 11:30 - 14:00\nSoup @ 4.00\nSalad @ 5.00\nThe Big One @ 9.00';
+  assert.equal(read(menu).cause, null);
 });
 
 test('reads a close-up of one dish', () => {
