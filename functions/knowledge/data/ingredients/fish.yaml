@@ -388,7 +388,7 @@ red mullet:
   usda: 175124
   nearest: true
   per100g: { kcal: 150, protein: 24.8, carb: 0, fat: 4.9, fibre: 0, sugar: 0, sodium: 71 }
-  names: { en: rouget | goatfish | barbounia | sultan ibrahim, es: salmonete, fr: rouget | rouget barbet, it: triglia | triglie, de: rotbarbe, pt: salmonete, nl: rode mul, sv: mulle, pl: barwena, cs: parmice, ru: барабулька | барабуля, uk: барабуля, bg: барбун, el: μπαρμπούνι | κουτσομούρα | κουτσομουράκι, tr: barbun | tekir, ar: سلطان ابراهيم | بربوني | سلطان إبراهيم, he: ברבוניה | ברבוניות, th: ปลาแพะ, vi: cá phèn, id: kuniran, ms: ikan biji nangka, zh: 红鲻鱼, ja: ヒメジ, ko: 노랑촉수 }
+  names: { en: rouget | goatfish | barbounia | sultan ibrahim, es: salmonete, fr: rouget | rouget barbet, it: triglia | triglie, de: rotbarbe, pt: salmonete, nl: rode mul, sv: mulle, pl: barwena, cs: parmice, ru: барабулька | барабуля, uk: барабуля, bg: барбун, el: μπαρμπούνι | κουτσομούρα | κουτσομουράκι, tr: barbun | tekir | barbunya balığı | barbunya balık | barbunya tava | barbunya ızgara | ızgara barbunya, ar: سلطان ابراهيم | بربوني | سلطان إبراهيم, he: ברבוניה | ברבוניות, th: ปลาแพะ, vi: cá phèn, id: kuniran, ms: ikan biji nangka, zh: 红鲻鱼, ja: ヒメジ, ko: 노랑촉수 }
 
 mullet:
   is: fish

@@ -238,7 +238,7 @@ elderflower:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 2
-  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз }
+  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз, pl: bzu | czarnego bzu }
 
 medicinal herb:
   is: herb

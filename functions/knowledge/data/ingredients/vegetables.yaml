@@ -910,7 +910,7 @@ samphire:
   nearest: true
   per100g: { kcal: 22, protein: 2.4, carb: 4.1, fat: 0.2, fibre: 2, sugar: 1.3, sodium: 240 }
   serving: 25
-  names: { en: sea beans | sea asparagus | salicornia | agretti | oyster leaf, fr: salicorne, de: queller, nl: zeekraal | lamsoor, el: κρίταμο | αρμυρίκια | αλμύρα, tr: deniz börülcesi, it: asparagi di mare }
+  names: { en: sea beans | sea asparagus | salicornia | agretti | oyster leaf, fr: salicorne, de: queller, nl: zeekraal | lamsoor, el: κρίταμο | αρμυρίκια | αλμύρα, tr: deniz börülcesi | deniz börülce, it: asparagi di mare }
 
 rhubarb:
   is: vegetable
