@@ -19,6 +19,8 @@ breadless: [lettuce wrap, lettuce wrapped, lettuce bun, protein style, low carb,
 fullPlate: 400
 # A soup takes this share of that.
 inSoup: 0.65
+# The most noodles or dumplings in one. On English menus, what comes "with" a soup is beside it.
+soupGarnish: 100
 # What is not the dish's filling: a name's boast is generous, and a description's list is not.
 garnishShare: { name: 1.1, description: 0.7 }
 # These are made of whatever a line lists. Beside so many foods, their own keep this share.
@@ -78,6 +80,7 @@ usualKcal:
   dessert:
     { any: 720, cake: 680, cheesecake: 800, pie: 500, cookie: 360, skillet cookie: 950, brownie sundae: 950, doughnut: 320, muffin: 460, pastry: 360, bar: 350, cone: 280, sundae: 520, empanada: 300, ice cream: 300, sorbet: 220, parfait: 250, fruit: 120 }
   snack: { any: 300 }
+  unknown: { any: 400, sauce: 100, dressing: 130, dip: 200 }
 outsideEnglish: 0.8
 
 # An estimate is drawn towards that usual energy, `by` nothing (0) up to all the way (1), and its
@@ -109,6 +112,7 @@ unnamed:
   sides: { usual: 'potato 70, rice 40, vegetable 50, vegetable oil 12, salt 1' }
   filling: { usual: 'meat 50, cheese 20, vegetable oil 6, salt 0.5' }
   dippers: { usual: 'tortilla chips 60, cheese 25' }
+  scoop: { usual: ice cream 90 }
   sweet: { usual: 'wheat flour 30, sugar 25, butter 12, milk 30' }
 leastUnnamedKcal: 30
 # The sides of a "dinner", "basket" or "platter".
@@ -128,8 +132,8 @@ roundGrowth: 1.5
 # One slice of a pizza of this size.
 slice: { grams: 105, ofInches: 13 }
 
-# One scoop, the most energy in it, and the smaller one that comes beside a dessert.
-scoop: { grams: 105, kcal: 250, beside: 80 }
+# One scoop, the most energy in it, the food that flavours it, and the smaller one that comes beside a dessert.
+scoop: { grams: 105, kcal: 250, flavouring: 15, beside: 80 }
 
 # One piece, for counts ("6 wings", "3 eggs").
 pieces:
@@ -141,7 +145,9 @@ unknownPieces: { usual: 5, growth: 0.35 }
 # A dish heavier than this is a whole portion, however many pieces it is said to have.
 largestPiece: 130
 # In the singular, these are one piece, as is any dish whose key is a plural.
-soldSingly: [taco, chicken wing, chicken leg, chicken thigh]
+soldSingly: [taco, fried chicken wings, buffalo wings, boneless wings, chicken wing, chicken leg, chicken thigh]
+# A starter of lighter pieces than this is a plate of them, even in the singular: "pork potsticker".
+morsel: 45
 # Each line under the title of these is one piece.
 listedSingly: [sliders]
 # Named for a dish of several pieces, one of these is the whole order.

@@ -63,6 +63,16 @@ const isScoop = ({ food, grams, mention: { phrase, at } }, { subject, course }) 
   isA(food, 'ice cream') &&
   (phrase !== subject?.phrase || at > subject.at);
 
+/** The dumplings of "broth with dumplings" are in it. */
+function fitIntoSoup({ additions }, { inSoup, soupGarnish }) {
+  scale(
+    additions.filter((part) => !isBeside(part)),
+    inSoup,
+  );
+  const garnish = additions.filter((part) => isBeside(part) && part.mention.phrase.lang !== 'en');
+  scale(garnish, Math.min(1, soupGarnish / gramsOf(garnish)));
+}
+
 /** Sizes the foods that a line adds to its dish. */
 export function fitAdditions(plate, rules) {
   const { parts, additions, dish, lead } = plate;
@@ -70,7 +80,7 @@ export function fitAdditions(plate, rules) {
   const base = parts.filter((part) => !additions.includes(part));
   const inside = additions.filter((part) => !isBeside(part));
   if (dish || lead?.kind === 'sauce') fitToDish(inside, base, rules);
-  if (dish?.course === 'soup') scale(inside, rules.inSoup);
+  if (dish?.course === 'soup') fitIntoSoup(plate, rules);
   fitToRoom(additions, base, rules);
   yieldToList(plate, rules.assembled);
   const scoop = additions.find((part) => isScoop(part, plate));

@@ -2,7 +2,7 @@ import { isA, isAnyOf } from '../../catalog/catalog.js';
 import { gramsOf } from '../../catalog/kinship.js';
 import { mentionsIn, termsIn } from '../../line/line.js';
 import { countsAgain, createPieces, cutOf, isPlural } from './pieces.js';
-import { isBeside, isPizza, ownParts, proteinOf, scale } from './weights.js';
+import { isBeside, isPizza, ownParts, proteinOf, scale, unnamedParts } from './weights.js';
 
 const HEAVIEST_CUT = 1200;
 /** A lesser weight beside one of these courses is that of something in it: "30 g protein". */
@@ -15,6 +15,8 @@ const MOST_PORTIONS = 12;
 
 /** A dish with more of its weight in chicken than this is the bird itself. */
 const BIRD_SHARE = 0.7;
+
+const isIceCream = ({ food, grams }) => grams > 0 && food && isA(food, 'ice cream');
 
 /** "Mini corn dogs" are more of them, not less food. */
 const isOrderOfMinis = ({ amounts, subject }) =>
@@ -61,11 +63,15 @@ export function createAmounts(catalog, recipes, rules) {
     const { amounts, subject } = plate;
     const naming = namingPhrase(plate);
     const again = subject && plate.line.name.find((phrase) => countsAgain(phrase, subject));
+    // The cup of "macaroni & beef, 1 cup" holds both.
+    const measured = amounts.byVolume
+      ? plate.line.name.find(({ grams, governor }) => grams && !governor)
+      : undefined;
     const single = isOnePiece(plate) ? 1 : undefined;
     return {
       ...amounts,
       count: naming?.count ?? amounts.count ?? again?.count ?? single,
-      grams: naming?.grams ?? amounts.grams,
+      grams: naming?.grams ?? amounts.grams ?? measured?.grams,
       portion: isOrderOfMinis(plate) || isSmallAlready(plate) ? undefined : amounts.portion,
       main: isStacked(plate) ? amounts.main : undefined,
     };
@@ -102,9 +108,14 @@ export function createAmounts(catalog, recipes, rules) {
   /** A scoop of "rocky road" is ice cream, and no richer than ice cream is. */
   function byScoops(plate, { scoops, grams: weighed, portion = 1 }) {
     if (!scoops || weighed) return false;
+    const { course, dish, parts } = plate;
+    const { grams, kcal, flavouring } = rules.scoop;
+    if (course === 'dessert' && !dish && !parts.some(isIceCream)) {
+      scale(ownParts(plate), flavouring / gramsOf(ownParts(plate)));
+      parts.push(...unnamedParts(recipes, rules.unnamed.scoop));
+    }
     const own = ownParts(plate);
-    const iced = own.filter(({ food }) => food && isA(food, 'ice cream'));
-    const { grams, kcal } = rules.scoop;
+    const iced = own.filter(isIceCream);
     const ofOne = gramsOf(iced)
       ? grams / gramsOf(iced)
       : Math.min(grams / gramsOf(own), kcal / kcalOf(own));

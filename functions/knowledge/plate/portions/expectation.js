@@ -1,16 +1,26 @@
-import { OCCASIONAL, isAnyOf } from '../../catalog/catalog.js';
+import { isAnyOf } from '../../catalog/catalog.js';
 import { gramsOf, isBread, isDish, isFlavour } from '../../catalog/kinship.js';
-import { ownPhrases } from '../../line/line.js';
+import { ownPhrases, termsIn } from '../../line/line.js';
 import { titlesIn } from '../../line/titles.js';
 import { tellingOf } from './telling.js';
 import { createUsual } from './usual.js';
-import { ownParts, partsBeside, proteinOf, scale } from './weights.js';
+import { ownParts, partsBeside, proteinOf, scale, unnamedParts } from './weights.js';
 
 const LIGHTEST_SIDE = 70;
 
+/** "Cheddar" or "Peas", with no title and no word of how it is served, is one helping. */
+const isExtra = ({ lead, line, heading, namedFoods }) =>
+  lead?.kind === 'ingredient' &&
+  lead.role !== 'fruit' &&
+  line.lang === 'en' &&
+  !heading &&
+  line.section.length === 0 &&
+  namedFoods.length === 1 &&
+  termsIn(line.name).length === 1;
+
 /** Sizes a plate by what is usual for its family or course, where its line leaves that open. */
 export function createExpectation(recipes, rules) {
-  const { kcalOf, partsOfRule } = recipes;
+  const { kcalOf } = recipes;
   const { usualKcalOf, shareOf } = createUsual(recipes, rules);
 
   /** "The Xyzzy" under "Sandwiches" has something in it. */
@@ -19,13 +29,12 @@ export function createExpectation(recipes, rules) {
     isAnyOf(dish, rules.neverEmpty) &&
     namedFoods.every((food) => food.generic || isBread(food) || isFlavour(food));
 
-  /** Adds energy of a kind that the line does not name. Its foods give only low warnings. */
+  /** Adds energy of a kind that the line does not name. */
   function addUnnamed({ parts }, rule, kcal) {
-    const added = partsOfRule(rule, 'dishes of this kind');
+    const added = unnamedParts(recipes, rule);
     const factor = kcal / kcalOf(added);
-    for (const part of added) {
-      parts.push({ ...part, grams: part.grams * factor, standing: OCCASIONAL });
-    }
+    for (const part of added) part.grams *= factor;
+    parts.push(...added);
   }
 
   function unnamedIn({ course, heading, dish, lead, parts }) {
@@ -36,6 +45,10 @@ export function createExpectation(recipes, rules) {
 
   /** A main is smaller as a side. And the less a line tells, the more its kind is the guide. */
   function fitToCourse(plate) {
+    if (isExtra(plate)) {
+      scale(plate.parts, Math.min(1, plate.lead.serving / plate.parts[0].grams));
+      return;
+    }
     const telling = tellingOf(plate);
     if (telling === 'untold' && isEmpty(plate))
       addUnnamed(plate, rules.unnamed.filling, rules.fillingKcal);

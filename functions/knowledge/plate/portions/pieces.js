@@ -49,7 +49,8 @@ export function createPieces({ find }, { servingOf }, rules) {
       rules.soldSingly.some((key) => isA(food, key) && !term.text.startsWith(`${key}s`));
     const listedAsPlural =
       !find(term.text) && find(`${term.text}s`) === food && Boolean(food.pieces);
-    return soldSingly || listedAsPlural || plurals.includes(lastWord(food.key));
+    const isMorsel = food.course === 'starter' && pieceOf(food) < rules.morsel;
+    return soldSingly || (!isMorsel && (listedAsPlural || plurals.includes(lastWord(food.key))));
   }
 
   /** So is a "cheddar slice", and "Pulled pork" under "Sliders". */

@@ -4,8 +4,11 @@ import { mentionsIn, termsIn } from '../../line/line.js';
 const PLAIN_WORDS = ['of', 'fresh', 'fillet', 'breast'];
 
 /** Cheese as a main, or cranberry from the bakery, is the flavour of something unnamed. */
-function namesOnlyAFlavour({ dish, lead, ownCourse, heading }) {
-  if (dish || !heading?.course) return false;
+function namesOnlyAFlavour({ dish, lead, ownCourse, heading, line }) {
+  if (dish) return false;
+  // "Garlic delight" is not a plate of garlic.
+  if (!heading?.course)
+    return lead?.role === 'seasoning' && termsIn(line.name).at(-1)?.meaning?.kind === 'filler';
   if (heading.key === 'bakery') return !lead || !isBread(lead);
   if (heading.course === 'dessert' && ownCourse === 'main') return true;
   return !ownCourse || (heading.course === 'main' && ownCourse !== 'main');

@@ -37,7 +37,7 @@ export function createUsual({ isBuiltOnDough }, rules) {
 
   /** The energy that plates of this one's family or course usually have. */
   function usualKcalOf(plate) {
-    const table = rules.usualKcal[plate.course] ?? {};
+    const table = rules.usualKcal[plate.course ?? 'unknown'] ?? {};
     const kcal = kcalOfFamily(plate, table) || table.any;
     return plate.line.lang === 'en' ? kcal : kcal * rules.outsideEnglish;
   }

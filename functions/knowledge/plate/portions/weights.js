@@ -1,4 +1,4 @@
-import { isA } from '../../catalog/catalog.js';
+import { OCCASIONAL, isA } from '../../catalog/catalog.js';
 import { isBread, isDish } from '../../catalog/kinship.js';
 
 const [LEAST_FACTOR, GREATEST_FACTOR] = [0.1, 8];
@@ -12,6 +12,10 @@ export function scale(parts, factor) {
 export function unweigh(parts) {
   for (const part of parts) part.grams = 0;
 }
+
+/** Foods that a line does not name, but that its plate must have. They give only low warnings. */
+export const unnamedParts = ({ partsOfRule }, rule) =>
+  partsOfRule(rule, 'dishes of this kind').map((part) => ({ ...part, standing: OCCASIONAL }));
 
 export const isPizza = (dish) =>
   Boolean(dish) && (isA(dish, 'pizza') || dish.key.includes('pizza'));
