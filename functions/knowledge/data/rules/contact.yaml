@@ -65,7 +65,7 @@
 - when: [[with fish, soup], [with fish, stew]]
   always:
     shellfish: shellfish, in some fish stocks
-- when: [with gochujang, with kimchi, with miso, with ponzu, [with soy sauce, with ginger]]
+- when: [with gochujang, with kimchi, with miso, with ponzu, [with soy, with ginger], [with soy sauce, with ginger]]
   unless: [dessert]
   always:
     sesame: sesame oil and seeds, often used with this seasoning

@@ -59,7 +59,11 @@ habits:
     rare: [butter]
   - { alone: true, when: [[pasta, with coconut], [pasta, with coconut curry pot]], rare: [parmesan, cream] }
   # Meat is floured for the pan, not for the grill, and cheese only if it can be fried.
-  - { alone: true, when: [[en, grilled], smoked, raw, quark, cottage cheese], unless: [with sauce], rare: [wheat flour] }
+  # A sweet or Asian flavour keeps the warning, for the soy sauce that may carry it.
+  - alone: true
+    when: [[en, grilled], quark, cottage cheese]
+    unless: [with sauce, with soy, with ginger, with sesame, with honey, with sweet, with drink, with lemongrass]
+    rare: [wheat flour]
 
   # A pan or bowl of things is seasoned in the way that the line points to.
   - of: [bowl, grain bowl, skillet, rice skillet, nudelpfanne, skewer]
@@ -115,7 +119,7 @@ habits:
   - { of: [sauce], when: [with tomato, with berry, with red wine, with coconut, with bell pepper, curry, stewed, tamales], unless: [deep-fried, sandwich, burger, wrap], rare: [egg yolk] }
   # Only meat and fish are velveted, and only for frying.
   - { when: [[vegetable, side], tofu, rice skillet], unless: [with meat, with fish, with shellfish, with sauce, with dish], rare: [egg white] }
-  - { alone: true, when: [grilled, steamed, roasted, stewed, smoked, raw], unless: [stir-fried, deep-fried], rare: [egg white] }
+  - { alone: true, when: [grilled, steamed, roasted, stewed, smoked], unless: [stir-fried, deep-fried, with nut, with starch, with vegetable, with sauce], rare: [egg white] }
   # A named sauce takes the place of the usual one.
   - { of: [sandwich, burger, wrap], when: [with sauce], occasional: [mayonnaise] }
   - { of: [sandwich], when: [with sauce], occasional: [butter] }
@@ -156,6 +160,8 @@ habits:
   - { of: [pancake batter], when: [continental], unless: [en], rare: [soy] }
   # Czech cooks thicken soups and hot sauces with a roux.
   - { of: [soup, sauce], when: [cs], unless: [dessert, salad, east asia, southeast asia], usual: [wheat flour] }
+  # A Russian salad with meat or fish is bound with mayonnaise.
+  - { of: [salad], when: [[ru, with protein], [uk, with protein]], unless: [with sauce, with olive oil], usual: [egg yolk] }
   # Northern kitchens bind mince and patties with egg and stale bread.
   - { of: [falafel], when: [de, nl, sv], usual: [wheat flour] }
   - { of: [veggie patty, kofta, cabbage rolls, stuffed peppers], when: [de], usual: [egg, breadcrumbs] }
