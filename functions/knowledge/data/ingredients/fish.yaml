@@ -266,7 +266,7 @@ sole:
   usda: 174197
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   serving: 170
-  names: { en: dover sole | lemon sole | petrale | megrim | slip sole | witch sole | grey sole | gray sole | rex sole | torbay sole | sogliola, es: lenguado | lenguadina | tapaculos, fr: sole | limande, it: sogliola, de: seezunge | rotzunge, pt: linguado, nl: zeetong | sliptong | tongfilet | tong | tongschar, sv: sjötunga | bergtunga | rödtunga, pl: sola, cs: mořský jazyk, ru: морской язык, uk: морський язик, bg: морски език, el: γλώσσα, tr: dil balığı | dil şiş | dil tava | dil fileto, ar: سمك موسى, he: דג סול | סול, hi: सोल मछली, th: ปลาลิ้นหมา, vi: cá lưỡi trâu, id: ikan lidah, ms: ikan lidah, zh: 龙利鱼 | 龙利 | 鳎鱼 | 鳎目 | 鳎 | 舌头鱼 | 塔嘛鱼 | 鳎目鱼 | 龙脷 | 挞沙, ja: 舌平目 | 舌びらめ, ko: 서대 }
+  names: { en: dover sole | lemon sole | petrale | megrim | slip sole | witch sole | grey sole | gray sole | rex sole | torbay sole | sogliola, es: lenguado | lenguadina | tapaculos, fr: sole | limande, it: sogliola, de: seezunge | rotzunge, pt: linguado, nl: zeetong | sliptong | tongfilet | tong | tongschar, sv: sjötunga | bergtunga | rödtunga, pl: sola, cs: mořský jazyk, ru: морской язык, uk: морський язик, bg: морски език, el: γλώσσα, tr: dil balığı | dil şiş | dil tava | dil fileto | dil balık, ar: سمك موسى, he: דג סול | סול, hi: सोल मछली, th: ปลาลิ้นหมา, vi: cá lưỡi trâu, id: ikan lidah, ms: ikan lidah, zh: 龙利鱼 | 龙利 | 鳎鱼 | 鳎目 | 鳎 | 舌头鱼 | 塔嘛鱼 | 鳎目鱼 | 龙脷 | 挞沙, ja: 舌平目 | 舌びらめ, ko: 서대 }
 
 plaice:
   is: white fish

@@ -142,3 +142,12 @@ terbiye:
   usual: egg yolk 20, yogurt 60, lemon juice 20
   occasional: wheat flour
   names: { tr: terbiyeli }
+
+walnut tarator:
+  role: sauce
+  serving: 40
+  english: walnut and garlic sauce
+  defining: garlic 4
+  usual: yogurt 45, walnut 16, bread 15, mayonnaise 15, lemon juice 5
+  occasional: tahini
+  names: { tr: tarator | tarator sos }
