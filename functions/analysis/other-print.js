@@ -41,7 +41,9 @@ function isGrocers({ lines }, items) {
   if (raw.length < items.length / 2) return false;
   const facts = raw.map(({ name, lang }) => knowledge().describe({ name, lang }));
   const plants = shareOf(facts, ({ dietConflicts }) => !dietConflicts.includes('vegetarian'));
-  const staples = facts.flatMap(({ ingredients: [first = ''] }) => first.match(STAPLE) ?? []);
+  const staples = facts.flatMap(
+    ({ nameTranslated }) => nameTranslated?.toLowerCase().match(STAPLE) ?? [],
+  );
   return (
     new Set(staples).size >= MANY_STAPLES ||
     (plants > 1 / 2 && linesWith(BULK, lines) > Math.max(2, items.length / 3))
