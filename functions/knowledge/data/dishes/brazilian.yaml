@@ -129,7 +129,7 @@ dishes:
     defining: breading 52, mozzarella 55, tomato sauce 110
     usual: beef 155, vegetable oil 25, rice 150, french fries 90
     occasional: ham
-    names: { pt: parmegiana | à parmegiana | bife à parmegiana }
+    names: { pt: parmegiana | à parmegiana | bife à parmegiana | parmê }
 
   bife acebolado:
     course: main
@@ -309,7 +309,7 @@ dishes:
     defining: wheat flour 32, breading 15
     usual: chicken 42, chicken stock 30, milk 14, butter 4, vegetable oil 12
     occasional: cream cheese
-    names: { pt: coxinha }
+    names: { pt: coxinha | coxa creme }
 
   pastel frito:
     course: snack
@@ -1149,7 +1149,7 @@ dishes:
     defining: sweet yeast dough 95
     usual: sugar 8
     occasional: desiccated coconut, condensed milk
-    names: { pt: rosca | rosca doce | pão doce | trança | fatia húngara }
+    names: { pt: rosca | rosca doce | pão doce | trança | fatia húngara | chineque }
 
   kaol:
     course: main

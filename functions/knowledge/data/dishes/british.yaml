@@ -31,7 +31,7 @@ dishes:
     pieces: 4
     defining: white fish 80, breading 36
     usual: vegetable oil 12
-    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza, de: fischstäbchen | fischnuggets | fischdippers, nl: vissticks | visstaafjes | zeestick, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson | goujonnettes, ru: рыбные палочки, uk: рибні палички, el: ψαροκροκέτες, he: אצבעות דג }
+    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza | dedos de pescado | deditos de pescado, de: fischstäbchen | fischnuggets | fischdippers, nl: vissticks | visstaafjes | zeestick, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson | goujonnettes, ru: рыбные палочки, uk: рибні палички, el: ψαροκροκέτες, he: אצבעות דג }
 
   fishcakes:
     course: main
@@ -185,7 +185,7 @@ dishes:
     defining: egg 55, pork sausage 75, breading 26
     usual: vegetable oil 11
     occasional: mustard
-    names: { pt: bolovo, en: nargis kebab | nargisi kofta, ja: スコッチエッグ, cs: pštrosí vejce }
+    names: { pt: bolovo, en: nargis kebab | nargisi kofta, ja: スコッチエッグ, cs: pštrosí vejce, nl: vogelnestje, de: schottische eier }
 
   sunday roast:
     course: main

@@ -213,7 +213,7 @@ dishes:
     defining: wheat flour 6, sugar 4
     usual: egg white 2, vegetable oil 1
     occasional: soy lecithin, sesame oil
-    names: { de: glückskeks, zh: 幸运饼干, es: galleta de la suerte, ja: フォーチュンクッキー }
+    names: { de: glückskeks, zh: 幸运饼干, es: galleta de la suerte, ja: フォーチュンクッキー, sv: lyckokaka }
   banana fritter:
     course: dessert
     method: deep-fried
@@ -221,7 +221,7 @@ dishes:
     defining: banana 110, wheat flour 28
     usual: vegetable oil 16, golden syrup 24, egg 10
     occasional: sesame, milk
-    names: { en: toffee banana, fr: beignet de banane, de: gebackene banane, sv: friterad banan, zh: 炸香蕉, vi: bánh chuối chiên | bánh khoai | khoai lang kén | khoai kén, cs: smažený banán | banán v těstíčku, it: banana fritta | frutta fritta, pl: banan w cieście, bg: пържен банан | паниран банан, ru: банан в кляре, pt: banana caramelada }
+    names: { en: toffee banana, fr: beignet de banane, de: gebackene banane, sv: friterad banan, zh: 炸香蕉, vi: bánh chuối chiên | bánh khoai | khoai lang kén | khoai kén, cs: smažený banán | banán v těstíčku, it: banana fritta | frutta fritta, pl: banan w cieście, bg: пържен банан | паниран банан, ru: банан в кляре, pt: banana caramelada, nl: gebakken banaan }
   crispy duck with vegetables:
     course: main
     method: deep-fried

@@ -243,7 +243,7 @@ dishes:
     generic: true
     defining: egg 90
     usual: bechamel 85, gruyère 35
-    names: { en: souffle | cheese souffle, es: suflé, fr: soufflé au fromage, pt: suflê, ru: суфле, bg: суфле, el: σουφλέ, tr: sufle, zh: 舒芙蕾 | 梳乎厘, ja: スフレ, ko: 수플레, ar: سوفليه, he: סופלה, th: ซูเฟล่ }
+    names: { en: souffle | cheese souffle, es: suflé, fr: soufflé au fromage, pt: suflê, ru: суфле, bg: суфле, el: σουφλέ, tr: sufle, zh: 舒芙蕾 | 梳乎厘, ja: スフレ, ko: 수플레, ar: سوفليه, he: סופלה, th: ซูเฟล่, sv: sufflé }
 
   gougères:
     course: snack
@@ -619,7 +619,7 @@ dishes:
     method: baked
     defining: puff pastry 45
     usual: sugar 16
-    names: { es: palmera | orejas de hojaldre | nicanores | lazos de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio }
+    names: { es: palmera | orejas de hojaldre | nicanores | lazos de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio, pt: palmier }
 
   crème brûlée:
     course: dessert
@@ -648,7 +648,7 @@ dishes:
     english: floating island
     defining: meringue 38, custard 130
     usual: caramel sauce 14, almond 6
-    names: { en: floating island, fr: œufs à la neige, pt: farófias }
+    names: { en: floating island, fr: œufs à la neige, pt: farófias, es: isla flotante, de: schnee-eier }
 
   tarte tatin:
     course: dessert
@@ -792,7 +792,7 @@ dishes:
     defining: almond flour 16, egg white 11, sugar 24
     usual: buttercream 14
     occasional: pistachio, hazelnut
-    names: { pl: makaronik, cs: makronka | makronky | makronek, ru: макаронс, ar: ماكارون, he: מקרון, th: มาการอง, zh: 马卡龙, ja: マカロン, ko: 마카롱, uk: макарун, el: μακαρόν, tr: makaron, id: makaron, ms: makaron, bg: френски макарони | френски макарон }
+    names: { pl: makaronik, cs: makronka | makronky | makronek, ru: макаронс, ar: ماكارون, he: מקרון, th: มาการอง, zh: 马卡龙, ja: マカロン, ko: 마카롱, uk: макарун, el: μακαρόν, tr: makaron, id: makaron, ms: makaron, bg: френски макарони | френски макарон, sv: makron | makroner }
 
   coconut macaroon:
     course: dessert

@@ -981,7 +981,7 @@ dishes:
     english: pastry pocket
     usual: puff pastry 85, vegetable 60, cream cheese 25, salt 1
     occasional: sesame
-    names: { de: tasche | täschchen | blätterteigtasche | strudeltasche, nl: deegflapje | flapje | deegpakketje }
+    names: { de: tasche | täschchen | blätterteigtasche | strudeltasche, nl: deegflapje | flapje | deegpakketje | flap }
 
   prinzregententorte:
     course: dessert
@@ -1117,7 +1117,7 @@ dishes:
     defining: breading 65
     usual: vegetable 190, vegetable oil 28, salt 1
     occasional: tartar sauce
-    names: { de: gebackenes gemüse | gebackene zucchini | gebackener karfiol | gebackener blumenkohl | gebackene melanzani, cs: obalovaná zelenina, es: verduras empanadas }
+    names: { de: gebackenes gemüse | gebackene zucchini | gebackener karfiol | gebackener blumenkohl | gebackene melanzani, cs: obalovaná zelenina, es: verduras empanadas | berenjenas empanadas | setas empanadas | alcachofas empanadas }
 
   kohlrabischnitzel:
     like: breaded vegetables

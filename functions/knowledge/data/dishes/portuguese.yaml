@@ -178,7 +178,7 @@ dishes:
     defining: chicken 280, peri peri sauce 42
     usual: salt 1
     occasional: butter
-    names: { en: piri piri chicken, pt: frango piri-piri | frango no churrasco }
+    names: { en: piri piri chicken, pt: frango piri-piri | frango no churrasco | frango da guia | frango à guia }
 
   caldo verde:
     course: soup

@@ -320,7 +320,7 @@ dishes:
     english: breaded veal with ham and cheese
     defining: veal 240, serrano ham 50, cheese 65, breading 85
     usual: vegetable oil 42
-    names: { es: cachopín | cachopines | cachopitos }
+    names: { es: cachopín | cachopines | cachopitos | librillo | librillos }
 
   bomba de patata:
     course: starter
@@ -628,6 +628,7 @@ dishes:
     english: Galician tuna pie
     defining: empanada dough 95
     usual: canned tuna 45, sofrito 65, egg 14
+    names: { es: empanadón }
 
   coca de recapte:
     course: snack
@@ -1157,7 +1158,7 @@ dishes:
     defining: filo pastry 45
     usual: cream cheese 40, vegetable 40, vegetable oil 12
     occasional: shrimp, egg
-    names: { es: saquito | saquitos | crujientes de | bolsitas, fr: aumônière | croustillant de, it: saccottino | scrigno, pt: trouxinha | trouxa }
+    names: { es: saquito | saquitos | crujientes de | bolsitas | hatillo | hatillos | paquetitos | brick de | cigarrillos de | cigarros de | pañuelo de | pañuelitos, fr: aumônière | croustillant de, it: saccottino | scrigno, pt: trouxinha | trouxa }
 
   almond custard pastry:
     course: dessert

@@ -310,7 +310,7 @@ dishes:
     english: almond caramel cake
     defining: sponge 62, almond 14
     usual: caramel sauce 20
-    names: { sv: mazarin | tosca }
+    names: { sv: mazarin }
 
   fläsklägg med rotmos:
     course: main

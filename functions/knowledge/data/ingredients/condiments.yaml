@@ -296,21 +296,21 @@ wine vinegar:
   usda: 172240
   per100g: { kcal: 19, protein: 0, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 8 }
   usually: [sulphites]
-  names: { en: red wine vinegar | white wine vinegar | sherry vinegar | champagne vinegar | banyuls vinegar | moscatel vinegar | chardonnay vinegar, es: vinagre de jerez | vinagre de vino, fr: vinaigre de vin | vinaigre de xérès, it: aceto di vino, de: weinessig, ru: винный уксус }
+  names: { en: red wine vinegar | white wine vinegar | sherry vinegar | champagne vinegar | banyuls vinegar | moscatel vinegar | chardonnay vinegar, es: vinagre de jerez | vinagre de vino, fr: vinaigre de vin | vinaigre de xérès, it: aceto di vino, de: weinessig, ru: винный уксус, sv: vinvinäger }
 
 cider vinegar:
   is: vinegar
   usda: 173469
   per100g: { kcal: 21, protein: 0, carb: 0.9, fat: 0, fibre: 0, sugar: 0.4, sodium: 5 }
   sometimes: [sulphites]
-  names: { en: apple cider vinegar | apple vinegar | acv, fr: vinaigre de cidre, de: apfelessig }
+  names: { en: apple cider vinegar | apple vinegar | acv, fr: vinaigre de cidre, de: apfelessig, es: vinagre de manzana | vinagre de sidra }
 
 rice vinegar:
   is: vinegar
   usda: 172237
   nearest: true
   per100g: { kcal: 18, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
-  names: { en: rice wine vinegar | sushi vinegar, fr: vinaigre de riz, de: reisessig, zh: 米醋, ja: 米酢 }
+  names: { en: rice wine vinegar | sushi vinegar, fr: vinaigre de riz, de: reisessig, zh: 米醋, ja: 米酢, es: vinagre de arroz }
 
 black vinegar:
   is: vinegar
@@ -363,7 +363,7 @@ rose water:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: seasoning
   serving: 3
-  names: { en: rosewater | rose essence, fr: eau de rose, de: rosenwasser, tr: gül suyu, ar: ماء الورد | ماء ورد, he: מי ורדים, hi: गुलाब जल, sv: rosvatten | rosenvatten, el: ροδόνερο }
+  names: { en: rosewater | rose essence, fr: eau de rose, de: rosenwasser, tr: gül suyu, ar: ماء الورد | ماء ورد, he: מי ורדים, hi: गुलाब जल, sv: rosvatten | rosenvatten, el: ροδόνερο, es: agua de rosas, nl: rozenwater }
 
 orange blossom water:
   usda: 94000100
@@ -400,7 +400,7 @@ baking soda:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 27360 }
   role: seasoning
   serving: 1
-  names: { en: bicarbonate of soda | sodium bicarbonate | lye water | kansui }
+  names: { en: bicarbonate of soda | sodium bicarbonate | lye water | kansui, es: bicarbonato }
 
 cream of tartar:
   usda: 175041

@@ -197,7 +197,7 @@ sausage:
   sometimes: [gluten, soy, dairy, mustard, sulphites]
   tags: [processed]
   serving: 90
-  names: { en: sausage meat | sausage patty | sausage link | sausage crumbles | wurst | snag | saus | sausg | links sausage | boudin | chaurice | conecuh | red hots | texas hot guts | crepinette | saucisse | morteau | diots | little smokies | lil smokies | smokies | forcemeat | toulouse | knoblewurst | sausage crumble, es: salchicha | salchi, fr: saucisse, it: salsiccia | salsicce, de: wurst | würste | würstchen | würstl | würstel | wursteinlage, pt: linguiça | salsicha, nl: worst | worstje | saucijs, sv: korv, pl: kiełbasa | kiełbaski, cs: klobása | klobásky, ru: колбаса | колбаски, uk: ковбаса | ковбаски, bg: наденица | карначе | наденички | вурст | вурстчета | наденичка, el: λουκάνικο | λουκάνικα, tr: sosis | sosisli, ar: نقانق | سوسيس | هوت دوق, he: נקניקיה | נקניקיות | נקניק | צ'וריסוס, hi: सॉसेज, th: ไส้กรอก, vi: xúc xích | xúc xích xông khói | hồ lô, id: sosis | sossis | sozis | kanzler, ms: sosej | sosej jumbo | hotdog sosej | sosis, zh: 香肠 | 肉肠 | 烤肠 | 手掰肠 | 亲亲肠 | 脆皮肠 | 台湾肠 | 鸡尾肠 | 司华力肠, ja: ソーセージ | 腸詰 | フランク, ko: 소세지바 | 살시챠 }
+  names: { en: sausage meat | sausage patty | sausage link | sausage crumbles | wurst | snag | saus | sausg | links sausage | boudin | chaurice | conecuh | red hots | texas hot guts | crepinette | saucisse | morteau | diots | little smokies | lil smokies | smokies | forcemeat | toulouse | knoblewurst | sausage crumble, es: salchicha | salchi, fr: saucisse, it: salsiccia | salsicce | pastin, de: wurst | würste | würstchen | würstl | würstel | wursteinlage, pt: linguiça | salsicha, nl: worst | worstje | saucijs, sv: korv, pl: kiełbasa | kiełbaski, cs: klobása | klobásky, ru: колбаса | колбаски, uk: ковбаса | ковбаски, bg: наденица | карначе | наденички | вурст | вурстчета | наденичка, el: λουκάνικο | λουκάνικα, tr: sosis | sosisli, ar: نقانق | سوسيس | هوت دوق, he: נקניקיה | נקניקיות | נקניק | צ'וריסוס, hi: सॉसेज, th: ไส้กรอก, vi: xúc xích | xúc xích xông khói | hồ lô, id: sosis | sossis | sozis | kanzler, ms: sosej | sosej jumbo | hotdog sosej | sosis, zh: 香肠 | 肉肠 | 烤肠 | 手掰肠 | 亲亲肠 | 脆皮肠 | 台湾肠 | 鸡尾肠 | 司华力肠, ja: ソーセージ | 腸詰 | フランク, ko: 소세지바 | 살시챠 }
 
 pork sausage:
   is: sausage
@@ -415,7 +415,7 @@ liverwurst:
   per100g: { kcal: 327, protein: 14.5, carb: 3.1, fat: 28.5, fibre: 0, sugar: 0, sodium: 977 }
   tags: [offal]
   serving: 50
-  names: { en: liver sausage | braunschweiger, de: leberwurst, nl: leverworst, pl: pasztetowa, vi: pa tê | pate | patê | ba tê | pate gan, uk: гурка }
+  names: { en: liver sausage | braunschweiger, de: leberwurst, nl: leverworst, pl: pasztetowa, vi: pa tê | pate | patê | ba tê | pate gan, uk: гурка, sv: leverkorv }
 
 blood sausage:
   is: sausage

@@ -24,7 +24,7 @@ picos:
   nearest: true
   per100g: { kcal: 510, protein: 6.6, carb: 61.3, fat: 26.4, fibre: 2.3, sugar: 8.2, sodium: 726 }
   serving: 25
-  names: { es: picos | piquitos | colines }
+  names: { es: picos | piquitos | colines, it: frisa }
 
 cashew apple:
   is: tropical fruit

@@ -80,7 +80,7 @@ coconut oil:
   per100g: { kcal: 892, protein: 0, carb: 0, fat: 99.1, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 10
-  names: { es: aceite de coco, fr: huile de coco, de: kokosöl | kokosfett, ru: кокосовое масло, zh: 椰子油, en: mct oil | mct }
+  names: { es: aceite de coco, fr: huile de coco, de: kokosöl | kokosfett, ru: кокосовое масло, zh: 椰子油, en: mct oil | mct, pt: óleo de coco }
 
 palm oil:
   usda: 171015
@@ -171,7 +171,7 @@ duck fat:
   per100g: { kcal: 900, protein: 0, carb: 0, fat: 99.8, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 12
-  names: { en: goose fat, fr: graisse de canard | graisse d'oie, de: gänseschmalz | entenfett, sv: ankfett, nl: eendenvet | ganzenvet }
+  names: { en: goose fat, fr: graisse de canard | graisse d'oie, de: gänseschmalz | entenfett, sv: ankfett, nl: eendenvet | ganzenvet, es: grasa de pato }
 
 chicken fat:
   is: chicken

@@ -367,7 +367,7 @@ wahoo:
   usda: 174236
   nearest: true
   per100g: { kcal: 134, protein: 26, carb: 0, fat: 2.6, fibre: 0, sugar: 0, sodium: 203 }
-  names: { en: ono | cobia | barracuda | opah | snoek | gemfish | kamasu, ru: барракуда, vi: cá bớp, ja: かます | カマス }
+  names: { en: ono | cobia | barracuda | opah | snoek | gemfish | kamasu, ru: барракуда, vi: cá bớp, ja: かます | カマス, es: peto }
 
 monkfish:
   is: white fish
@@ -401,7 +401,7 @@ gurnard:
   usda: 175131
   nearest: true
   per100g: { kcal: 109, protein: 22.2, carb: 0, fat: 1.6, fibre: 0, sugar: 0, sodium: 89 }
-  names: { en: sea robin, fr: grondin, it: gallinella, de: knurrhahn, nl: rode poon | poon, tr: kırlangıç, ja: ホウボウ, ru: морской петух, bg: морска лястовица, el: καπόνι }
+  names: { en: sea robin, fr: grondin, it: gallinella, de: knurrhahn, nl: rode poon | poon, tr: kırlangıç, ja: ホウボウ, ru: морской петух, bg: морска лястовица, el: καπόνι, es: perlón | garneo }
 
 rockfish:
   is: white fish
@@ -555,7 +555,7 @@ conger eel:
   usda: 174194
   nearest: true
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
-  names: { en: conger | anago | sea eel | hamo, es: congrio, fr: congre, it: grongo, pt: congro | safio, zh: 星鳗 | 海鳗, ja: 穴子 | あなご | アナゴ | 鱧 | ハモ | はも | 煮穴子, ko: 붕장어 | 아나고, de: meeraal }
+  names: { en: conger | anago | sea eel | hamo, es: congrio, fr: congre, it: grongo, pt: congro | safio, zh: 星鳗 | 海鳗, ja: 穴子 | あなご | アナゴ | 鱧 | ハモ | はも | 煮穴子, ko: 붕장어 | 아나고, de: meeraal, nl: kongeraal }
 
 skate:
   is: fish
@@ -635,7 +635,7 @@ cod roe:
   nearest: true
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   serving: 25
-  names: { en: mentaiko | tarako | pollock roe, fr: œufs de cabillaud, sv: torskrom, ru: икра трески | икра минтая, bg: тарама, th: เมนไทโกะ, zh: 明太子, ja: 明太子 | めんたいこ | 明太 | たらこ | タラコ | めんたい, ko: 명란 | 명란젓 | 알곤이 | 백명란, vi: trứng cá tuyết }
+  names: { en: mentaiko | tarako | pollock roe, fr: œufs de cabillaud, sv: torskrom, ru: икра трески | икра минтая, bg: тарама, th: เมนไทโกะ, zh: 明太子, ja: 明太子 | めんたいこ | 明太 | たらこ | タラコ | めんたい, ko: 명란 | 명란젓 | 알곤이 | 백명란, vi: trứng cá tuyết, es: huevas de bacalao }
 
 caviar:
   is: fish roe
@@ -650,7 +650,7 @@ bottarga:
   nearest: true
   per100g: { kcal: 264, protein: 24.6, carb: 4, fat: 17.9, fibre: 0, sugar: 0, sodium: 1500 }
   serving: 8
-  names: { en: botargo | karasumi | mullet roe, fr: poutargue | boutargue, it: bottarga, el: αυγοτάραχο, ar: بطارخ, zh: 乌鱼子, ja: からすみ | カラスミ }
+  names: { en: botargo | karasumi | mullet roe, fr: poutargue | boutargue, it: bottarga, el: αυγοτάραχο, ar: بطارخ, zh: 乌鱼子, ja: からすみ | カラスミ, es: botarga | hueva de mújol }
 
 surimi:
   is: fish

@@ -14,7 +14,7 @@ dried fruit:
   usually: [sulphites]
   tags: [fodmap]
   serving: 25
-  names: { es: fruta deshidratada, de: trockenfrüchte | dörrobst | backobst, pl: suszone owoce, cs: sušené ovoce, ru: сухофрукты, uk: сухофрукти, bg: сушени плодове, tr: kuru meyve | pestil | pestili, zh: 果干 | 果脯, ja: ドライフルーツ, ko: 건과일, nl: gedroogd fruit | zuidvruchten | tutti frutti, id: asam kandis }
+  names: { es: fruta deshidratada, de: trockenfrüchte | dörrobst | backobst, pl: suszone owoce, cs: sušené ovoce, ru: сухофрукты, uk: сухофрукти, bg: сушени плодове, tr: kuru meyve | pestil | pestili, zh: 果干 | 果脯, ja: ドライフルーツ, ko: 건과일, nl: gedroogd fruit | zuidvruchten | tutti frutti, id: asam kandis, pt: frutas secas }
 
 candied fruit:
   is: fruit
@@ -86,7 +86,7 @@ nectarine:
   is: peach
   usda: 169914
   per100g: { kcal: 44, protein: 1.1, carb: 10.6, fat: 0.3, fibre: 1.7, sugar: 7.9, sodium: 0 }
-  names: { es: nectarina, it: pesca noce | nettarina, de: nektarine, ru: нектарин, zh: 油桃, cs: nektarinka, el: νεκταρίνι, bg: нектарина, pl: nektarynka, tr: nektarin, he: נקטרינה }
+  names: { es: nectarina, it: pesca noce | nettarina, de: nektarine, ru: нектарин, zh: 油桃, cs: nektarinka, el: νεκταρίνι, bg: нектарина, pl: nektarynka, tr: nektarin, he: נקטרינה, sv: nektarin }
 
 apricot:
   is: fruit
@@ -117,7 +117,7 @@ prune:
   usda: 168162
   per100g: { kcal: 240, protein: 2.2, carb: 63.9, fat: 0.4, fibre: 7.1, sugar: 38.1, sodium: 2 }
   serving: 30
-  names: { en: dried plum, es: ciruela pasa, fr: pruneau, de: backpflaume | dörrpflaume, pl: suszona śliwka, ru: чернослив, uk: чорнослив, ar: قراصيا, zh: 西梅, ja: プルーン, bg: сушени сливи, sv: katrinplommon | sviskon, cs: sušené švestky, nl: gedroogde pruimen }
+  names: { en: dried plum, es: ciruela pasa, fr: pruneau, de: backpflaume | dörrpflaume, pl: suszona śliwka, ru: чернослив, uk: чорнослив, ar: قراصيا, zh: 西梅, ja: プルーン, bg: сушени сливи, sv: katrinplommon | sviskon, cs: sušené švestky, nl: gedroogde pruimen, pt: ameixa seca | ameixa preta }
 
 umeboshi:
   is: plum
@@ -247,14 +247,14 @@ physalis:
   usda: 173043
   per100g: { kcal: 53, protein: 1.9, carb: 11.2, fat: 0.7, fibre: 0, sugar: 0, sodium: 0 }
   serving: 20
-  names: { en: cape gooseberry | goldenberry | ground cherry, es: uchuva | aguaymanto, ru: физалис }
+  names: { en: cape gooseberry | goldenberry | ground cherry, es: uchuva | aguaymanto, ru: физалис, pt: fisális }
 
 elderberry:
   is: berry
   usda: 171727
   per100g: { kcal: 73, protein: 0.7, carb: 18.4, fat: 0.5, fibre: 7, sugar: 0, sodium: 6 }
   serving: 25
-  names: { en: aronia | chokeberry, fr: sureau, it: sambuco, de: holunder | holler, pl: czarny bez, ru: бузина | калина | черёмуха, nl: vlierbes, cs: bezinky, uk: бузина }
+  names: { en: aronia | chokeberry, fr: sureau, it: sambuco, de: holunder | holler, pl: czarny bez, ru: бузина | калина | черёмуха, nl: vlierbes, cs: bezinky, uk: бузина, sv: fläderbär }
 
 wild berry:
   is: berry
@@ -352,6 +352,7 @@ lime juice:
   is: lime
   usda: 168156
   per100g: { kcal: 25, protein: 0.4, carb: 8.4, fat: 0.1, fibre: 0.4, sugar: 1.7, sodium: 2 }
+  names: { es: zumo de lima | jugo de lima }
 
 dried lime:
   is: lime
@@ -530,7 +531,7 @@ persimmon:
   per100g: { kcal: 70, protein: 0.6, carb: 18.6, fat: 0.2, fibre: 3.6, sugar: 12.5, sodium: 1 }
   tags: [fodmap]
   serving: 70
-  names: { en: sharon fruit, es: caqui, it: cachi, de: kaki, pt: caqui | dióspiro, ru: хурма, zh: 柿子 | 柿, ja: 柿, ko: 단감 | 홍시 | 곶감 | 감 | 연시, vi: quả hồng | hồng giòn, tr: cennet hurması | trabzon hurması, bg: райска ябълка, uk: хурма, he: אפרסמון, ar: كاكا }
+  names: { en: sharon fruit, es: caqui, it: cachi, de: kaki, pt: caqui | dióspiro, ru: хурма, zh: 柿子 | 柿, ja: 柿, ko: 단감 | 홍시 | 곶감 | 감 | 연시, vi: quả hồng | hồng giòn, tr: cennet hurması | trabzon hurması, bg: райска ябълка, uk: хурма, he: אפרסמון, ar: كاكا, sv: sharon | sharonfrukt }
 
 lychee:
   is: fruit
@@ -572,7 +573,7 @@ jackfruit:
   usda: 174687
   per100g: { kcal: 95, protein: 1.7, carb: 23.3, fat: 0.6, fibre: 1.5, sugar: 19.1, sodium: 2 }
   serving: 100
-  names: { en: jack fruit | kathal | langka | young jackfruit, fr: jacquier, de: jackfrucht, pt: jaca, hi: कटहल, th: ขนุน, vi: mít, id: nangka | nangka muda | tewel | gori | cubadak, ms: nangka | cempedak, zh: 菠萝蜜 }
+  names: { en: jack fruit | kathal | langka | young jackfruit, fr: jacquier, de: jackfrucht, pt: jaca, hi: कटहल, th: ขนุน, vi: mít, id: nangka | nangka muda | tewel | gori | cubadak, ms: nangka | cempedak, zh: 菠萝蜜, es: yaca }
 
 breadfruit:
   is: fruit
@@ -587,7 +588,7 @@ dragon fruit:
   is: fruit
   usda: 63116010
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: dragonfruit | pitaya | pitahaya, de: drachenfrucht, th: แก้วมังกร, vi: thanh long, id: buah naga, ms: buah naga, zh: 火龙果, ja: ドラゴンフルーツ, ko: 용과 }
+  names: { en: dragonfruit | pitaya | pitahaya, de: drachenfrucht, th: แก้วมังกร, vi: thanh long, id: buah naga, ms: buah naga, zh: 火龙果, ja: ドラゴンフルーツ, ko: 용과, es: pitahaya | pitaya, pt: pitaia | pitaya }
 
 prickly pear:
   is: fruit
@@ -601,7 +602,7 @@ star fruit:
   usda: 171715
   per100g: { kcal: 31, protein: 1, carb: 6.7, fat: 0.3, fibre: 2.8, sugar: 4, sodium: 2 }
   serving: 50
-  names: { en: starfruit | carambola, th: มะเฟือง, vi: khế, id: belimbing | wuluh | belimbing wuluh, ms: belimbing, zh: 杨桃 }
+  names: { en: starfruit | carambola, th: มะเฟือง, vi: khế, id: belimbing | wuluh | belimbing wuluh, ms: belimbing, zh: 杨桃, es: carambolo, pt: carambola }
 
 soursop:
   is: fruit
@@ -613,13 +614,13 @@ custard apple:
   is: fruit
   usda: 173953
   per100g: { kcal: 75, protein: 1.6, carb: 17.7, fat: 0.7, fibre: 3, sugar: 12.9, sodium: 7 }
-  names: { en: cherimoya | sitaphal | sugar apple | sitafal, es: chirimoya, hi: सीताफल, th: น้อยหน่า, vi: quả na, zh: 释迦 }
+  names: { en: cherimoya | sitaphal | sugar apple | sitafal, es: chirimoya, hi: सीताफल, th: น้อยหน่า, vi: quả na, zh: 释迦, pt: fruta do conde | pinha | atemoia }
 
 sapodilla:
   is: fruit
   usda: 167759
   per100g: { kcal: 83, protein: 0.4, carb: 20, fat: 1.1, fibre: 5.3, sugar: 0, sodium: 12 }
-  names: { en: chikoo | sapote | mamey | lucuma, es: mamey | zapote | lúcuma, hi: चीकू, vi: sapoche | hồng xiêm | sa pô chê | sapô | sabôchê, id: sawo }
+  names: { en: chikoo | sapote | mamey | lucuma, es: mamey | zapote | lúcuma, hi: चीकू, vi: sapoche | hồng xiêm | sa pô chê | sapô | sabôchê, id: sawo, pt: sapoti }
 
 eggfruit:
   is: fruit

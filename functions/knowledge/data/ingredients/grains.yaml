@@ -187,7 +187,7 @@ breadcrumbs:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole | sabbiose | sabbiato, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu, ar: بقسماط | فتات الخبز, he: פירורי לחם, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉 | つなぎ, ko: 빵가루 }
+  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole | sabbiose | sabbiato | ammollicato | arraganato | arracanato, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu, ar: بقسماط | فتات الخبز, he: פירורי לחם, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉 | つなぎ, ko: 빵가루 }
 
 panko:
   is: wheat
@@ -225,7 +225,7 @@ matzo:
   per100g: { kcal: 395, protein: 10, carb: 83.7, fat: 1.4, fibre: 3, sugar: 0.3, sodium: 0 }
   tags: [refined]
   serving: 30
-  names: { en: matzah | matzoh | matza | matzo meal, fr: pain azyme, de: matze, pl: maca, ru: маца, he: מצה | מצות }
+  names: { en: matzah | matzoh | matza | matzo meal, fr: pain azyme, de: matze, pl: maca, ru: маца, he: מצה | מצות, nl: matse | matses }
 
 rice:
   usda: 168878
@@ -362,7 +362,7 @@ cornmeal:
   per100g: { kcal: 370, protein: 7.1, carb: 79.5, fat: 1.8, fibre: 3.9, sugar: 1.6, sodium: 7 }
   role: starch
   serving: 40
-  names: { en: corn meal | maize meal | maize flour | corn flour | mealie meal | makki | anson mills, es: harina de maíz, fr: farine de maïs | semoule de maïs, it: farina di mais, de: maismehl | maisgrieß, pt: fubá | farinha de milho, nl: maïsmeel, sv: majsmjöl, pl: mąka kukurydziana, cs: kukuřičná mouka, ru: кукурузная мука | кукурузная крупа, uk: кукурудзяне борошно, bg: царевично брашно, el: καλαμποκάλευρο, tr: mısır unu, ar: دقيق الذرة, he: קמח תירס, hi: मक्के का आटा | मक्की, th: แป้งข้าวโพดหยาบ, vi: bột ngô, id: tepung jagung, ms: mil jagung, zh: 玉米面 | 玉米粉, ja: コーンミール, ko: 옥수수가루 }
+  names: { en: corn meal | maize meal | maize flour | corn flour | mealie meal | makki | anson mills, es: harina de maíz | pinole, fr: farine de maïs | semoule de maïs, it: farina di mais, de: maismehl | maisgrieß, pt: fubá | farinha de milho, nl: maïsmeel, sv: majsmjöl, pl: mąka kukurydziana, cs: kukuřičná mouka, ru: кукурузная мука | кукурузная крупа, uk: кукурудзяне борошно, bg: царевично брашно, el: καλαμποκάλευρο, tr: mısır unu, ar: دقيق الذرة, he: קמח תירס, hi: मक्के का आटा | मक्की, th: แป้งข้าวโพดหยาบ, vi: bột ngô, id: tepung jagung, ms: mil jagung, zh: 玉米面 | 玉米粉, ja: コーンミール, ko: 옥수수가루 }
 
 masa:
   is: corn
@@ -522,7 +522,7 @@ amaranth:
   tags: [grain]
   role: starch
   serving: 80
-  names: { en: rajgira | kiwicha, it: amaranto, es: amaranto }
+  names: { en: rajgira | kiwicha, it: amaranto, es: amaranto, pt: amaranto }
 
 tortilla chips:
   is: corn

@@ -139,7 +139,7 @@ lemon balm:
   nearest: true
   per100g: { kcal: 44, protein: 3.3, carb: 8.4, fat: 0.7, fibre: 6.8, sugar: 0, sodium: 30 }
   serving: 2
-  names: { en: lemon verbena | verbena | lemon myrtle, fr: verveine | mélisse, de: melisse | zitronenmelisse, ru: мелисса, he: לואיזה, sv: citronmeliss, nl: citroenmelisse, it: melissa, pt: erva-cidreira, bg: маточина, cs: meduňka, pl: melisa, uk: меліса, tr: melisa }
+  names: { en: lemon verbena | verbena | lemon myrtle, fr: verveine | mélisse, de: melisse | zitronenmelisse, ru: мелисса, he: לואיזה, sv: citronmeliss, nl: citroenmelisse, it: melissa, pt: erva-cidreira, bg: маточина, cs: meduňka, pl: melisa, uk: меліса, tr: melisa, es: melisa | toronjil }
 
 bay leaf:
   is: herb
@@ -216,7 +216,7 @@ lavender:
   nearest: true
   per100g: { kcal: 131, protein: 3.3, carb: 20.7, fat: 5.9, fibre: 14.1, sugar: 0, sodium: 26 }
   serving: 1
-  names: { es: lavanda, fr: lavande, de: lavendel, ru: лаванда | лавандовый, zh: 薰衣草, ja: ラベンダー, ko: 라벤더, bg: лавандула, cs: levandule, el: λεβάντα, th: ลาเวนเดอร์, pl: lawenda, uk: лаванда, tr: lavanta, ar: لافندر, he: לבנדר }
+  names: { es: lavanda, fr: lavande, de: lavendel, ru: лаванда | лавандовый, zh: 薰衣草, ja: ラベンダー, ko: 라벤더, bg: лавандула, cs: levandule, el: λεβάντα, th: ลาเวนเดอร์, pl: lawenda, uk: лаванда, tr: lavanta, ar: لافندر, he: לבנדר, pt: lavanda | alfazema, sv: lavendel, nl: lavendel }
 
 rose petal:
   is: herb
@@ -230,7 +230,7 @@ hibiscus:
   is: herb
   usda: 168170
   per100g: { kcal: 49, protein: 1, carb: 11.3, fat: 0.6, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: roselle | flor de jamaica, es: hibisco | flor de jamaica | de jamaica, de: hibiskus, ru: каркаде | гибискус, th: กระเจี๊ยบ, zh: 洛神花, ko: 히비스커스, vi: atiso đỏ | bụp giấm }
+  names: { en: roselle | flor de jamaica, es: hibisco | flor de jamaica | de jamaica, de: hibiskus, ru: каркаде | гибискус, th: กระเจี๊ยบ, zh: 洛神花, ko: 히비스커스, vi: atiso đỏ | bụp giấm, pt: hibisco }
 
 elderflower:
   is: herb
@@ -238,7 +238,7 @@ elderflower:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 2
-  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз, pl: bzu | czarnego bzu }
+  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз, pl: bzu | czarnego bzu, es: saúco | flor de saúco }
 
 medicinal herb:
   is: herb
@@ -273,7 +273,7 @@ white pepper:
   is: black pepper
   usda: 170933
   per100g: { kcal: 296, protein: 10.4, carb: 68.6, fat: 2.1, fibre: 26.2, sugar: 0, sodium: 5 }
-  names: { fr: poivre blanc, de: weißer pfeffer, zh: 白胡椒 }
+  names: { fr: poivre blanc, de: weißer pfeffer, zh: 白胡椒, sv: vitpeppar }
 
 green peppercorn:
   is: black pepper
@@ -281,7 +281,7 @@ green peppercorn:
   nearest: true
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   serving: 3
-  names: { es: pimienta verde, fr: poivre vert, it: pepe verde, de: grüner pfeffer, th: พริกไทยอ่อน, vi: tiêu xanh }
+  names: { es: pimienta verde, fr: poivre vert, it: pepe verde, de: grüner pfeffer, th: พริกไทยอ่อน, vi: tiêu xanh, sv: grönpeppar }
 
 pink peppercorn:
   is: spice
@@ -450,7 +450,7 @@ anise:
   usda: 171316
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { en: aniseed | anise seed, es: anís, fr: anis, it: anice, de: anis, pt: erva-doce, nl: anijs, ru: анис, el: γλυκάνισος, tr: anason, ar: يانسون, cs: anýz }
+  names: { en: aniseed | anise seed, es: anís, fr: anis, it: anice, de: anis, pt: erva-doce, nl: anijs, ru: анис, el: γλυκάνισος, tr: anason, ar: يانسون, cs: anýz, sv: anis }
 
 star anise:
   is: spice
@@ -519,7 +519,7 @@ fenugreek:
   is: spice
   usda: 171324
   per100g: { kcal: 323, protein: 23, carb: 58.4, fat: 6.4, fibre: 24.6, sugar: 0, sodium: 67 }
-  names: { en: methi | kasuri methi | kasoori methi | fenugreek leaves, fr: fenugrec, de: bockshornklee, ru: пажитник | уцхо-сунели, tr: çemen, ar: حلبة, he: חילבה, hi: मेथी | कसूरी मेथी, cs: pískavice, sv: bockhornsklöver, nl: fenegriek, it: fieno greco, es: fenogreco | alholva, bg: сминдух }
+  names: { en: methi | kasuri methi | kasoori methi | fenugreek leaves, fr: fenugrec, de: bockshornklee, ru: пажитник | уцхо-сунели, tr: çemen, ar: حلبة, he: חילבה, hi: मेथी | कसूरी मेथी, cs: pískavice, sv: bockhornsklöver, nl: fenegriek, it: fieno greco, es: fenogreco | alholva, bg: сминдух, pt: feno grego }
 
 mustard seed:
   is: mustard
@@ -568,7 +568,7 @@ sumac:
   usda: 171329
   nearest: true
   per100g: { kcal: 282, protein: 14.1, carb: 54, fat: 12.9, fibre: 34.9, sugar: 10.3, sodium: 68 }
-  names: { en: sumak | sumaq, es: zumaque, de: sumach, ru: сумах | сумак, tr: sumak, ar: سماق, he: סומק, it: sommacco, el: σουμάκι, cs: sumak, pl: sumak, bg: смрадлика | сумак, uk: сумах }
+  names: { en: sumak | sumaq, es: zumaque, de: sumach, ru: сумах | сумак, tr: sumak, ar: سماق, he: סומק, it: sommacco, el: σουμάκι, cs: sumak, pl: sumak, bg: смрадлика | сумак, uk: сумах, pt: sumagre, sv: sumak }
 
 mahlab:
   is: spice

@@ -54,7 +54,7 @@ ribeye:
   usda: 21101170
   per100g: { kcal: 260, protein: 25, carb: 0, fat: 17.7, fibre: 0, sugar: 0, sodium: 362 }
   serving: 250
-  names: { en: rib eye | ribeye steak | rib eye steak | rib steak | scotch fillet | entrecote | delmonico | tomahawk | cowboy steak | cube roll | rib of beef | spinalis | ribeye cap | rib cap | cote de boeuf | côte de bœuf | cowboy ribeye | bone-in rib | txuleta | chuleton | costata | prime rib steak | ribeye filet, es: entrecot | chuletón | ojo de bife | lomo alto | bife ancho | txuleta | txuletón, fr: entrecôte | côte de bœuf | noix d'entrecôte, it: costata, de: entrecôte | hochrippe | rostbraten, pt: entrecôte | ancho | costeletão, nl: entrecote | côte à l'os, sv: entrecôte, pl: antrykot, cs: vysoký roštěnec, ru: рибай | антрекот | томагавк, uk: рібай | антрекот, bg: рибай | антрекот, el: σπαλομπριζόλα, tr: antrikot, ar: ريب آي | انتركوت, he: אנטריקוט | אנטרקוט, hi: रिबआई, th: ริบอาย, vi: thăn lưng, id: lamusir, ms: ribeye, zh: 肉眼 | 眼肉 | 肋眼, ja: リブロース | リブアイ, ko: 꽃등심 | 립아이 }
+  names: { en: rib eye | ribeye steak | rib eye steak | rib steak | scotch fillet | entrecote | delmonico | tomahawk | cowboy steak | cube roll | rib of beef | spinalis | ribeye cap | rib cap | cote de boeuf | côte de bœuf | cowboy ribeye | bone-in rib | txuleta | chuleton | costata | prime rib steak | ribeye filet, es: entrecot | chuletón | ojo de bife | lomo alto | bife ancho | txuleta | txuletón | villagodio, fr: entrecôte | côte de bœuf | noix d'entrecôte, it: costata, de: entrecôte | hochrippe | rostbraten, pt: entrecôte | ancho | costeletão, nl: entrecote | côte à l'os, sv: entrecôte, pl: antrykot, cs: vysoký roštěnec, ru: рибай | антрекот | томагавк, uk: рібай | антрекот, bg: рибай | антрекот, el: σπαλομπριζόλα, tr: antrikot, ar: ريب آي | انتركوت, he: אנטריקוט | אנטרקוט, hi: रिबआई, th: ริบอาย, vi: thăn lưng, id: lamusir, ms: ribeye, zh: 肉眼 | 眼肉 | 肋眼, ja: リブロース | リブアイ, ko: 꽃등심 | 립아이 }
 
 t-bone:
   is: beef
@@ -261,7 +261,7 @@ pig trotter:
   is: pork
   usda: 22707010
   per100g: { kcal: 236, protein: 21.8, carb: 0, fat: 15.9, fibre: 0, sugar: 0, sodium: 380 }
-  names: { en: trotter | pig's trotter | pig feet | pig's feet | pork feet | pork trotter, es: manitas de cerdo | manitas, fr: pied de porc | pied de cochon, de: schweinefüße, pt: pezinhos | pé de porco, vi: móng giò | móng | móng heo | khoanh giò | giò móng | chân giò heo | bắp giò | dựng heo, zh: 猪蹄 | 猪手 | 猪脚 | 蹄花 | 蹄 | 美容蹄 | 牛蹄 | 羊蹄, ja: 豚足 | てびち, ko: 돼지족, th: คากิ, pl: nóżki, bg: свински крачета | крачета }
+  names: { en: trotter | pig's trotter | pig feet | pig's feet | pork feet | pork trotter, es: manitas de cerdo | manitas, fr: pied de porc | pied de cochon, de: schweinefüße, pt: pezinhos | pé de porco, vi: móng giò | móng | móng heo | khoanh giò | giò móng | chân giò heo | bắp giò | dựng heo, zh: 猪蹄 | 猪手 | 猪脚 | 蹄花 | 蹄 | 美容蹄 | 牛蹄 | 羊蹄, ja: 豚足 | てびち, ko: 돼지족, th: คากิ, pl: nóżki, bg: свински крачета | крачета, sv: grisfötter }
 
 pig ear:
   is: pork
@@ -396,7 +396,7 @@ frog legs:
   usda: 26203110
   per100g: { kcal: 220, protein: 14.4, carb: 11.7, fat: 12.4, fibre: 0.5, sugar: 0.2, sodium: 387 }
   serving: 120
-  names: { en: frog | frog's legs | bullfrog, es: ancas de rana, fr: cuisses de grenouille | grenouille, it: rane | cosce di rana, de: froschschenkel, pt: rã, nl: kikkerbilletjes, sv: grodlår, pl: żabie udka, cs: žabí stehýnka, ru: лягушачьи лапки, uk: жаб'ячі лапки, bg: жабешки бутчета, el: βατραχοπόδαρα, tr: kurbağa bacağı, ar: أرجل الضفادع, he: רגלי צפרדע, hi: मेंढक, th: กบ, vi: ếch | đùi ếch | ếch đồng | nhái, id: kodok | swikee | swike | sweke, ms: katak, zh: 牛蛙 | 田鸡 | 蛙 | 石鸡, ja: カエル, ko: 개구리 }
+  names: { en: frog | frog's legs | bullfrog, es: ancas de rana | ancas, fr: cuisses de grenouille | grenouille, it: rane | cosce di rana, de: froschschenkel, pt: rã, nl: kikkerbilletjes, sv: grodlår, pl: żabie udka, cs: žabí stehýnka, ru: лягушачьи лапки, uk: жаб'ячі лапки, bg: жабешки бутчета, el: βατραχοπόδαρα, tr: kurbağa bacağı, ar: أرجل الضفادع, he: רגלי צפרדע, hi: मेंढक, th: กบ, vi: ếch | đùi ếch | ếch đồng | nhái, id: kodok | swikee | swike | sweke, ms: katak, zh: 牛蛙 | 田鸡 | 蛙 | 石鸡, ja: カエル, ko: 개구리 }
 
 alligator:
   is: meat
@@ -404,7 +404,7 @@ alligator:
   nearest: true
   per100g: { kcal: 157, protein: 24.6, carb: 0, fat: 5.8, fibre: 0, sugar: 0, sodium: 285 }
   serving: 120
-  names: { en: gator | crocodile, es: cocodrilo, de: krokodil, th: จระเข้, vi: cá sấu, zh: 鳄鱼 }
+  names: { en: gator | crocodile, es: cocodrilo, de: krokodil, th: จระเข้, vi: cá sấu, zh: 鳄鱼, pt: jacaré }
 
 turtle meat:
   is: meat
@@ -438,7 +438,7 @@ insect:
   sometimes: [shellfish]
   role: topping
   serving: 20
-  names: { en: cricket | chapulines | mealworm | silkworm | locust | escamoles | ant eggs, es: chapulines | escamoles, de: insekten, th: แมลง | จิ้งหรีด | ไข่มดแดง | หนอนไหม | ดักแด้ | รถด่วน, vi: nhộng | dế | đuông dừa | châu chấu | ve sầu | trứng kiến | muối kiến vàng, zh: 蚕蛹 | 蜂蛹 | 蝎子 | 全蝎 | 知了猴 | 竹虫 | 蚂蚱 | 金蝉, ja: いなご, ko: 번데기 }
+  names: { en: cricket | chapulines | mealworm | silkworm | locust | escamoles | ant eggs, es: chapulines | escamoles | chicatana | chicatanas | hormiga | hormigas, de: insekten, th: แมลง | จิ้งหรีด | ไข่มดแดง | หนอนไหม | ดักแด้ | รถด่วน, vi: nhộng | dế | đuông dừa | châu chấu | ve sầu | trứng kiến | muối kiến vàng, zh: 蚕蛹 | 蜂蛹 | 蝎子 | 全蝎 | 知了猴 | 竹虫 | 蚂蚱 | 金蝉, ja: いなご, ko: 번데기 }
 
 donkey meat:
   is: horse meat

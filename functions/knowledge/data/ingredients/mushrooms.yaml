@@ -12,7 +12,7 @@ button mushroom:
   is: mushroom
   usda: 169251
   per100g: { kcal: 22, protein: 3.1, carb: 3.3, fat: 0.3, fibre: 1, sugar: 2, sodium: 5 }
-  names: { en: white mushroom | champignon | cremini | crimini | chestnut mushroom | baby bella | swiss brown | swiss brown mushroom, es: champiñón | champiñones, fr: champignons de paris, it: champignon | prataioli, de: champignon | champignons | egerlinge, pt: champignon | cogumelo paris, nl: champignon | champignons | kastanjechampignons, sv: champinjon | champinjoner | kastanjechampinjoner, pl: pieczarki | pieczarkowy | pieczarka, cs: žampiony | žampionový, ru: шампиньоны, uk: печериці | шампіньйони | печериць, bg: печурки, el: λευκά μανιτάρια, tr: kültür mantarı | kestane mantarı, ar: فطر أبيض | ماشروم, he: שמפיניון | שמפניון, hi: बटन मशरूम, th: เห็ดแชมปิญอง, vi: nấm mỡ, id: jamur kancing, ms: cendawan butang, zh: 口蘑 | 白蘑菇 | 洋菇, ja: マッシュルーム, ko: 양송이 }
+  names: { en: white mushroom | champignon | cremini | crimini | chestnut mushroom | baby bella | swiss brown | swiss brown mushroom, es: champiñón | champiñones | champis | champi, fr: champignons de paris, it: champignon | prataioli, de: champignon | champignons | egerlinge, pt: champignon | cogumelo paris, nl: champignon | champignons | kastanjechampignons, sv: champinjon | champinjoner | kastanjechampinjoner, pl: pieczarki | pieczarkowy | pieczarka, cs: žampiony | žampionový, ru: шампиньоны, uk: печериці | шампіньйони | печериць, bg: печурки, el: λευκά μανιτάρια, tr: kültür mantarı | kestane mantarı, ar: فطر أبيض | ماشروم, he: שמפיניון | שמפניון, hi: बटन मशरूम, th: เห็ดแชมปิญอง, vi: nấm mỡ, id: jamur kancing, ms: cendawan butang, zh: 口蘑 | 白蘑菇 | 洋菇, ja: マッシュルーム, ko: 양송이 }
 
 portobello:
   is: mushroom
@@ -82,7 +82,7 @@ wood ear:
   usda: 169237
   per100g: { kcal: 25, protein: 0.5, carb: 6.8, fat: 0, fibre: 0, sugar: 0, sodium: 9 }
   serving: 30
-  names: { en: black fungus | cloud ear | kikurage | wood ear mushroom | fungus, fr: champignons noirs, de: mu-err, pl: grzyby mun, cs: jidášovo ucho | černé houby | čínské houby, ru: древесные грибы | муэр, th: เห็ดหูหนู, vi: mộc nhĩ | nấm mèo, id: jamur kuping, zh: 木耳 | 黑木耳 | 云耳 | 石耳 | 地皮菜 | 秋耳 | 双耳, ja: きくらげ | キクラゲ | 木耳, ko: 목이버섯 | 목이, nl: judasoor | boomoortjes, sv: skogsöron }
+  names: { en: black fungus | cloud ear | kikurage | wood ear mushroom | fungus, fr: champignons noirs, de: mu-err, pl: grzyby mun, cs: jidášovo ucho | černé houby | čínské houby, ru: древесные грибы | муэр, th: เห็ดหูหนู, vi: mộc nhĩ | nấm mèo, id: jamur kuping, zh: 木耳 | 黑木耳 | 云耳 | 石耳 | 地皮菜 | 秋耳 | 双耳, ja: きくらげ | キクラゲ | 木耳, ko: 목이버섯 | 목이, nl: judasoor | boomoortjes, sv: skogsöron, es: oreja de judas }
 
 porcini:
   is: mushroom
@@ -90,7 +90,7 @@ porcini:
   nearest: true
   per100g: { kcal: 22, protein: 2.5, carb: 4.3, fat: 0.1, fibre: 0.6, sugar: 1.7, sodium: 6 }
   serving: 50
-  names: { en: cep | cèpe | boletus | penny bun | porcini mushroom, es: boletus, fr: cèpe | bolet, it: porcini, de: steinpilz | steinpilze, pt: cogumelos porcini | boletos, nl: eekhoorntjesbrood, sv: karljohan, pl: borowiki | prawdziwki | borowikowy | podgrzybki | maślaki, cs: hřiby | hříbky | hříbkový, ru: белые грибы | боровики | маслята | грузди, uk: білі гриби, bg: манатарки, el: πορτσίνι, tr: çörek mantarı, ar: بورشيني, he: פורצ'יני, hi: पोर्चिनी, th: เห็ดพอร์ชินี, vi: nấm thông, id: jamur porcini, ms: cendawan porcini, zh: 牛肝菌, ja: ポルチーニ, ko: 포르치니 }
+  names: { en: cep | cèpe | boletus | penny bun | porcini mushroom, es: boletus | boletus edulis | ceps, fr: cèpe | bolet, it: porcini, de: steinpilz | steinpilze, pt: cogumelos porcini | boletos, nl: eekhoorntjesbrood, sv: karljohan, pl: borowiki | prawdziwki | borowikowy | podgrzybki | maślaki, cs: hřiby | hříbky | hříbkový, ru: белые грибы | боровики | маслята | грузди, uk: білі гриби, bg: манатарки, el: πορτσίνι, tr: çörek mantarı, ar: بورشيني, he: פורצ'יני, hi: पोर्चिनी, th: เห็ดพอร์ชินี, vi: nấm thông, id: jamur porcini, ms: cendawan porcini, zh: 牛肝菌, ja: ポルチーニ, ko: 포르치니 }
 
 chanterelle:
   is: mushroom

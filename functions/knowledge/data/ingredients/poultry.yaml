@@ -12,7 +12,7 @@ chicken:
   is: poultry
   usda: 171054
   per100g: { kcal: 190, protein: 28.9, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 86 }
-  names: { en: hen | chicken meat | pulled chicken | shredded chicken | capon | rooster | cockerel | chook | chkn | murgh | murg | murghi | kozhi | kodi | gai | manok | toriniku | dak | kai | chix | chx | chic | chick | chickn breast | yardbird | bird | clucker | cluck | jidori | poulet | poulet rouge | airline breast | statler chicken | chicken supreme | chiken | chicken paillard | paillard | coq | broiler chicken | fryer chicken | chicky | half bird | koli | murgi | morgh | farrouj | farouj | djaj | dajaj | tavuk | tori | chk | chckn | ckn | bonjiri | seseri | djej, es: pollo | gallina | pollito | pollo de corral | pollo campero | gallo de corral | pitu de caleya, fr: poulet | poule | poularde | coq | chapon | sot-l'y-laisse, it: pollo | gallina | cappone | pollastro, de: hähnchen | huhn | hühner | hühnchen | hendl | poulet | hühnerfleisch | poularde | hähnchenfleisch | gockel | güggeli | mistkratzerli | hähnchenschnitte | hendel, pt: frango | galinha | franguinho, nl: kip | kippen | kippenvlees | hoen | ajam | haan | haantje, sv: kyckling | höns | tuppkyckling | majskyckling | tupp | ungtupp | gårdstupp, pl: kurczak | kurczakiem | kura | kurzy, cs: kuře | kuřecí | kuřete | slepičí | kuřátko | kuř | kuracie | kurací, ru: курица | куриный | цыплёнок | цыплёнка | кура | курочка | чикен | тори, uk: курка | курячий | курча | курятина | чікен | торі, bg: пиле | пилешко | пилешки | пилешка | пил | трътки | кокошка, el: κοτόπουλο | κοτόπουλου | κοτο | κόκορας, tr: tavuk | tavuklu | piliç | tavuğu, ar: دجاج | دجاجة | فراخ | فروج | فرخة | تشيكن | جاج | تشكن | دياي | شيكن, he: עוף | צ'יקן, hi: चिकन | मुर्ग | मुर्गा | मुर्गी | मुर्ग़ | चिकेन | कोंबडी, th: ไก่ | เนื้อไก่ | ไก่บ้าน | ชิคเก้น | ชิกเก้น | โครงไก่ | ไก่ตอน, vi: gà | thịt gà | gà ta | gà đồi | gà tre | gà ác | gà ri | gà nòi | gà đông tảo | gà mái | gà chọi | gà đen | gà thả vườn | phao câu | gà không lối thoát | gà đốt | gà mạnh hoạch, id: ayam | ayam kampung | ayam negeri | ayam potong | pejantan | ayam pejantan | kepala ayam | aym | chiken | ciken | chick | pitik | tulangan | broiler, ms: ayam | ayam kampung | aym | isi ayam | ayam dara | whole leg | tongkeng, zh: 鸡 | 鸡肉 | 鸡丁 | 鸡丝 | 鸡片 | 鸡块 | 鸡柳 | 土鸡 | 仔鸡 | 乌鸡 | 鸡球 | 鸡脯 | 嫩鸡 | 走地鸡 | 童鸡 | 公鸡 | 老母鸡 | 滑鸡 | 鸡脖 | 鸡架 | 柴鸡 | 文昌鸡 | 三黄鸡 | 草鸡 | 笨鸡 | 放山鸡 | 竹丝鸡 | 鸡公 | 子鸡 | 跑山鸡 | 凤脯 | 鸡件, ja: 鶏 | 鶏肉 | チキン | とり | 鳥 | 地鶏 | 若鶏 | かしわ | どり | せせり | ぼんじり | ひね鶏 | 軍鶏 | 比内地鶏 | 比内鶏 | 若どり | 親鶏 | ひな鶏 | ふりそで | ソリレス | しゃも | 名古屋コーチン | コーチン | ひね, ko: 닭 | 닭고기 | 계육 | 닭살 | 닭정육 | 토종닭 | 닭목살 | 노계 | 홍계 | 폐계 }
+  names: { en: hen | chicken meat | pulled chicken | shredded chicken | capon | rooster | cockerel | chook | chkn | murgh | murg | murghi | kozhi | kodi | gai | manok | toriniku | dak | kai | chix | chx | chic | chick | chickn breast | yardbird | bird | clucker | cluck | jidori | poulet | poulet rouge | airline breast | statler chicken | chicken supreme | chiken | chicken paillard | paillard | coq | broiler chicken | fryer chicken | chicky | half bird | koli | murgi | morgh | farrouj | farouj | djaj | dajaj | tavuk | tori | chk | chckn | ckn | bonjiri | seseri | djej, es: pollo | gallina | pollito | pollo de corral | pollo campero | gallo de corral | pitu de caleya | pularda | pollastre, fr: poulet | poule | poularde | coq | chapon | sot-l'y-laisse, it: pollo | gallina | cappone | pollastro, de: hähnchen | huhn | hühner | hühnchen | hendl | poulet | hühnerfleisch | poularde | hähnchenfleisch | gockel | güggeli | mistkratzerli | hähnchenschnitte | hendel, pt: frango | galinha | franguinho, nl: kip | kippen | kippenvlees | hoen | ajam | haan | haantje, sv: kyckling | höns | tuppkyckling | majskyckling | tupp | ungtupp | gårdstupp, pl: kurczak | kurczakiem | kura | kurzy, cs: kuře | kuřecí | kuřete | slepičí | kuřátko | kuř | kuracie | kurací, ru: курица | куриный | цыплёнок | цыплёнка | кура | курочка | чикен | тори, uk: курка | курячий | курча | курятина | чікен | торі, bg: пиле | пилешко | пилешки | пилешка | пил | трътки | кокошка, el: κοτόπουλο | κοτόπουλου | κοτο | κόκορας, tr: tavuk | tavuklu | piliç | tavuğu, ar: دجاج | دجاجة | فراخ | فروج | فرخة | تشيكن | جاج | تشكن | دياي | شيكن, he: עוף | צ'יקן, hi: चिकन | मुर्ग | मुर्गा | मुर्गी | मुर्ग़ | चिकेन | कोंबडी, th: ไก่ | เนื้อไก่ | ไก่บ้าน | ชิคเก้น | ชิกเก้น | โครงไก่ | ไก่ตอน, vi: gà | thịt gà | gà ta | gà đồi | gà tre | gà ác | gà ri | gà nòi | gà đông tảo | gà mái | gà chọi | gà đen | gà thả vườn | phao câu | gà không lối thoát | gà đốt | gà mạnh hoạch, id: ayam | ayam kampung | ayam negeri | ayam potong | pejantan | ayam pejantan | kepala ayam | aym | chiken | ciken | chick | pitik | tulangan | broiler, ms: ayam | ayam kampung | aym | isi ayam | ayam dara | whole leg | tongkeng, zh: 鸡 | 鸡肉 | 鸡丁 | 鸡丝 | 鸡片 | 鸡块 | 鸡柳 | 土鸡 | 仔鸡 | 乌鸡 | 鸡球 | 鸡脯 | 嫩鸡 | 走地鸡 | 童鸡 | 公鸡 | 老母鸡 | 滑鸡 | 鸡脖 | 鸡架 | 柴鸡 | 文昌鸡 | 三黄鸡 | 草鸡 | 笨鸡 | 放山鸡 | 竹丝鸡 | 鸡公 | 子鸡 | 跑山鸡 | 凤脯 | 鸡件, ja: 鶏 | 鶏肉 | チキン | とり | 鳥 | 地鶏 | 若鶏 | かしわ | どり | せせり | ぼんじり | ひね鶏 | 軍鶏 | 比内地鶏 | 比内鶏 | 若どり | 親鶏 | ひな鶏 | ふりそで | ソリレス | しゃも | 名古屋コーチン | コーチン | ひね, ko: 닭 | 닭고기 | 계육 | 닭살 | 닭정육 | 토종닭 | 닭목살 | 노계 | 홍계 | 폐계 }
 
 chicken breast:
   is: chicken
@@ -139,13 +139,13 @@ pigeon:
   is: poultry
   usda: 169905
   per100g: { kcal: 213, protein: 23.9, carb: 0, fat: 13, fibre: 0, sugar: 0, sodium: 57 }
-  names: { en: squab | wood pigeon, es: pichón, fr: pigeon | pigeonneau | palombe, it: piccione, de: taube, nl: duif, ar: حمام, vi: bồ câu | chim câu, id: burung dara | dara goreng | merpati, zh: 乳鸽 | 鸽, ja: 鳩, sv: duva }
+  names: { en: squab | wood pigeon, es: pichón, fr: pigeon | pigeonneau | palombe, it: piccione, de: taube, nl: duif, ar: حمام, vi: bồ câu | chim câu, id: burung dara | dara goreng | merpati, zh: 乳鸽 | 鸽, ja: 鳩, sv: duva, pt: pombo }
 
 pheasant:
   is: poultry
   usda: 24404100
   per100g: { kcal: 238, protein: 32.3, carb: 0, fat: 12.1, fibre: 0, sugar: 0, sodium: 205 }
-  names: { es: faisán, fr: faisan, it: fagiano, de: fasan, nl: fazant, pl: bażant, cs: bažant, ru: фазан, vi: chim trĩ, ko: 꿩 }
+  names: { es: faisán, fr: faisan, it: fagiano, de: fasan, nl: fazant, pl: bażant, cs: bažant, ru: фазан, vi: chim trĩ, ko: 꿩, pt: faisão, sv: fasan }
 
 partridge:
   is: poultry
@@ -158,10 +158,10 @@ guinea fowl:
   usda: 24404100
   nearest: true
   per100g: { kcal: 238, protein: 32.3, carb: 0, fat: 12.1, fibre: 0, sugar: 0, sodium: 205 }
-  names: { en: guineafowl | guinea hen, fr: pintade, it: faraona, de: perlhuhn, nl: parelhoen, pl: perliczka, cs: perlička, ru: цесарка, sv: pärlhöna }
+  names: { en: guineafowl | guinea hen, fr: pintade, it: faraona, de: perlhuhn, nl: parelhoen, pl: perliczka, cs: perlička, ru: цесарка, sv: pärlhöna, es: pintada, pt: galinha d'angola | capote }
 
 ostrich:
   is: poultry
   usda: 174490
   per100g: { kcal: 155, protein: 28.1, carb: 0, fat: 3.9, fibre: 0, sugar: 0, sodium: 77 }
-  names: { en: emu, es: avestruz, fr: autruche, it: struzzo, de: strauß | straußen, nl: struisvogel, vi: đà điểu, cs: pštrosí, th: นกกระจอกเทศ }
+  names: { en: emu, es: avestruz, fr: autruche, it: struzzo, de: strauß | straußen, nl: struisvogel, vi: đà điểu, cs: pštrosí, th: นกกระจอกเทศ, pt: avestruz, sv: struts }

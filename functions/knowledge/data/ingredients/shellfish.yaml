@@ -105,14 +105,14 @@ snow crab:
   usda: 172008
   per100g: { kcal: 115, protein: 23.7, carb: 0, fat: 1.5, fibre: 0, sugar: 0, sodium: 691 }
   serving: 120
-  names: { en: queen crab | zuwaigani, fr: crabe des neiges, de: schneekrabbe, zh: 雪蟹 | 松叶蟹, ja: ズワイガニ | ずわい | ズワイ, ko: 대게, vi: cua tuyết }
+  names: { en: queen crab | zuwaigani, fr: crabe des neiges, de: schneekrabbe, zh: 雪蟹 | 松叶蟹, ja: ズワイガニ | ずわい | ズワイ, ko: 대게, vi: cua tuyết, sv: snökrabba }
 
 soft-shell crab:
   is: crab
   usda: 174205
   nearest: true
   per100g: { kcal: 83, protein: 17.9, carb: 0, fat: 0.7, fibre: 0, sugar: 0, sodium: 395 }
-  names: { en: softshell crab | soft shelled crab | softshells | soft crab | poo nim | pu nim, es: cangrejo de concha blanda, fr: crabe mou, it: moeche | moleche, de: butterkrebs, th: ปูนิ่ม, vi: cua lột, id: kepiting soka, ms: ketam lembut, zh: 软壳蟹, ja: ソフトシェルクラブ, ko: 소프트쉘크랩 }
+  names: { en: softshell crab | soft shelled crab | softshells | soft crab | poo nim | pu nim, es: cangrejo de concha blanda, fr: crabe mou, it: moeche | moleche, de: butterkrebs, th: ปูนิ่ม, vi: cua lột, id: kepiting soka, ms: ketam lembut, zh: 软壳蟹, ja: ソフトシェルクラブ, ko: 소프트쉘크랩, pt: siri mole }
 
 squid:
   is: mollusc

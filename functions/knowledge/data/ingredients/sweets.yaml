@@ -171,7 +171,7 @@ chocolate chips:
   usda: 167976
   per100g: { kcal: 480, protein: 4.2, carb: 63.9, fat: 30, fibre: 5.9, sugar: 54.5, sodium: 11 }
   serving: 20
-  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı, th: ช็อคชิพ | ชิพ }
+  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel | straciatella, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı, th: ช็อคชิพ | ชิพ }
 
 chocolate syrup:
   is: cocoa
@@ -203,7 +203,7 @@ hazelnut wafer chocolate:
   tags: [dairy, lactose, grain, sugar, processed]
   role: sweet
   serving: 30
-  names: { en: ferrero rocher | ferrero | kinder bueno | rocher, it: bacio, ru: ферреро, ar: فيريرو, he: פררו רושה | קינדר בואנו | פסק זמן, zh: 费列罗, ko: 페레로 }
+  names: { en: ferrero rocher | ferrero | kinder bueno | rocher, it: bacio, ru: ферреро, ar: فيريرو, he: פררו רושה | קינדר בואנו | פסק זמן, zh: 费列罗, ko: 페레로, es: happy hippo | kinder }
 
 praline:
   is: tree nut
@@ -328,7 +328,7 @@ sprinkles:
   sometimes: [soy, gluten]
   tags: [processed]
   serving: 8
-  names: { en: hundreds and thousands | jimmies | nonpareils | rainbow sprinkles | funfetti, it: granella di zucchero, de: zuckerstreusel, pt: granulado | confeitos, sv: strössel, pl: posypka, ru: посыпка, nl: muisjes }
+  names: { en: hundreds and thousands | jimmies | nonpareils | rainbow sprinkles | funfetti, it: granella di zucchero, de: zuckerstreusel, pt: granulado | confeitos, sv: strössel, pl: posypka, ru: посыпка, nl: muisjes, es: granillo | grageas }
 
 candy:
   is: sugar
@@ -356,7 +356,7 @@ peanut candy:
   tags: [dairy, lactose, sugar, processed]
   role: sweet
   serving: 30
-  names: { en: peanut butter cup | reese's | reeses | reese's pieces | snickers | butterfinger | moose tracks | payday | baby ruth | reese | pb cup | peanut m&ms | take 5 | mr goodbar | whatchamacallit | nutrageous | goo goo cluster | chick-o-stick | star bar | picnic bar | tagalong | nutty buddy | tin roof | chubby hubby | oh henry | clark bar | abba zaba | zagnut | buckeye candy, ru: сникерс, uk: снікерс, bg: сникърс, ar: سنيكرز, he: סניקרס, zh: 士力架, vi: kẹo đậu phộng | cu đơ, pt: charge | chocolate charge }
+  names: { en: peanut butter cup | reese's | reeses | reese's pieces | snickers | butterfinger | moose tracks | payday | baby ruth | reese | pb cup | peanut m&ms | take 5 | mr goodbar | whatchamacallit | nutrageous | goo goo cluster | chick-o-stick | star bar | picnic bar | tagalong | nutty buddy | tin roof | chubby hubby | oh henry | clark bar | abba zaba | zagnut | buckeye candy, ru: сникерс, uk: снікерс, bg: сникърс, ar: سنيكرز, he: סניקרס, zh: 士力架, vi: kẹo đậu phộng | cu đơ, pt: charge | chocolate charge, es: conguitos | mantecol }
 
 peanut brittle:
   is: peanut
@@ -375,7 +375,7 @@ chocolate candy:
   sometimes: [peanuts, gluten]
   tags: [processed]
   serving: 25
-  names: { en: m&m | m&m's | m&ms | smarties | candy bar | chocolate bar | rolo | crunchie | kinder | aero | mini eggs | andes mint | junior mints | peppermint patty | york patty | milk duds | nestle crunch | crunch bar | mounds bar | bounty bar | galaxy chocolate | chocolate buttons | minstrels | wispa | munchies chocolate | revels | after eight | terry's chocolate orange | hershey kiss | tootsie roll | raisinets | caramello | lindt | lindor | godiva | milka | chocolate curls | chocolate pearls, ru: киндер, ar: كيندر, he: קינדר | עדשים שוקולד, pt: confete | confetes | confeti | disquete, cs: lentilky, tr: bonibon, pl: lentilki }
+  names: { en: m&m | m&m's | m&ms | smarties | candy bar | chocolate bar | rolo | crunchie | kinder | aero | mini eggs | andes mint | junior mints | peppermint patty | york patty | milk duds | nestle crunch | crunch bar | mounds bar | bounty bar | galaxy chocolate | chocolate buttons | minstrels | wispa | munchies chocolate | revels | after eight | terry's chocolate orange | hershey kiss | tootsie roll | raisinets | caramello | lindt | lindor | godiva | milka | chocolate curls | chocolate pearls, ru: киндер, ar: كيندر, he: קינדר | עדשים שוקולד, pt: confete | confetes | confeti | disquete, cs: lentilky, tr: bonibon, pl: lentilki, es: lacasitos | rocklets | lunetas }
 
 chocolate biscuit bar:
   is: milk chocolate
@@ -427,7 +427,7 @@ ladyfinger:
   tags: [egg, refined, sugar]
   role: sweet
   serving: 25
-  names: { en: savoiardi | sponge finger | boudoir biscuit, es: soletilla, fr: biscuit à la cuillère | boudoir, it: savoiardi, de: löffelbiskuit | biskotten, nl: lange vingers, cs: piškoty, ru: савоярди, bg: бишкоти, zh: 手指饼干, pt: biscoito champanhe | bolacha champagne, tr: kedi dili | kedidili, pl: biszkopty, uk: савоярді, el: σαβαγιάρ, he: בישקוטים | ביסקוטי }
+  names: { en: savoiardi | sponge finger | boudoir biscuit, es: soletilla, fr: biscuit à la cuillère | boudoir, it: savoiardi, de: löffelbiskuit | biskotten, nl: lange vingers, cs: piškoty, ru: савоярди, bg: бишкоти, zh: 手指饼干, pt: biscoito champanhe | bolacha champagne, tr: kedi dili | kedidili, pl: biszkopty, uk: савоярді, el: σαβαγιάρ, he: בישקוטים | ביסקוטי, sv: savoiardikex }
 
 amaretti:
   is: almond

@@ -5,7 +5,7 @@ vegetable:
   per100g: { kcal: 65, protein: 2.9, carb: 13.1, fat: 0.2, fibre: 4.4, sugar: 3.1, sodium: 35 }
   role: vegetable
   serving: 80
-  names: { en: veg | veggies | mixed vegetables | seasonal vegetables | garden vegetables | mixed veg | yasai | verdure | mirepoix | soffritto | veges | vegies | vege | veggy | crudite vegetables | jardiniere | macedoine | market vegetables | primeurs | garden veg | pak ruam | phak | subz | shabji | shobji | sobzi | khodra | yachae, es: verduras | vegetales | hortalizas | verduritas | vegetal, fr: légumes | légume | tagliatelles de légumes | bouquetière | jardinière, it: verdure | ortaggi | verdura | verdurine, de: gemüse | gärtnerin | gärtnerin art | esterhazy | mischgemüse | balkangemüse | gemüseallerlei | pfannengemüse | suppengemüse | gemüseeinlage, pt: legumes | vegetais | verduras, nl: groente | groenten | groentjes, sv: grönsaker | grönsaks | primörer | primör | grönt | crudité, pl: warzywa | warzywny | jarzyny | jarzynowy | warzyw, cs: zelenina | zeleninový, ru: овощи | овощной, uk: овочі | овочевий, bg: зеленчуци | зеленчуков | по градинарски | зеленчук, el: λαχανικά | λαχανικών, tr: sebze | sebzeli, ar: خضار | خضروات | خضراوات | خضرة, he: ירקות, hi: वेज | वेजिटेबल | सब्ज़ | सब्जियां | वेजीटेबल | भाजी | कुंदरू | केर सांगरी, th: ผัก | ผักรวม, vi: rau | rau củ | củ quả | rau củ quả | ngũ quả | củ, id: sayur | sayuran | sayur mayur | sayur sayuran, ms: sayur | sayur-sayuran | sayur campur | sayuran, zh: 蔬菜 | 时蔬 | 杂菜 | 菜 | 蔬 | 野菜 | 什菜 | 田园时蔬, ja: 野菜 | やさい | ベジタブル | ベジ, ko: 야채 | 채소 | 베지터블 | 베지 | 양채 | 과채 }
+  names: { en: veg | veggies | mixed vegetables | seasonal vegetables | garden vegetables | mixed veg | yasai | verdure | mirepoix | soffritto | veges | vegies | vege | veggy | crudite vegetables | jardiniere | macedoine | market vegetables | primeurs | garden veg | pak ruam | phak | subz | shabji | shobji | sobzi | khodra | yachae, es: verduras | vegetales | hortalizas | verduritas | vegetal, fr: légumes | légume | tagliatelles de légumes | bouquetière | jardinière, it: verdure | ortaggi | verdura | verdurine, de: gemüse | gärtnerin | gärtnerin art | esterhazy | mischgemüse | balkangemüse | gemüseallerlei | pfannengemüse | suppengemüse | gemüseeinlage, pt: legumes | vegetais | verduras | à jardineira, nl: groente | groenten | groentjes, sv: grönsaker | grönsaks | primörer | primör | grönt | crudité, pl: warzywa | warzywny | jarzyny | jarzynowy | warzyw, cs: zelenina | zeleninový, ru: овощи | овощной, uk: овочі | овочевий, bg: зеленчуци | зеленчуков | по градинарски | зеленчук, el: λαχανικά | λαχανικών, tr: sebze | sebzeli, ar: خضار | خضروات | خضراوات | خضرة, he: ירקות, hi: वेज | वेजिटेबल | सब्ज़ | सब्जियां | वेजीटेबल | भाजी | कुंदरू | केर सांगरी, th: ผัก | ผักรวม, vi: rau | rau củ | củ quả | rau củ quả | ngũ quả | củ, id: sayur | sayuran | sayur mayur | sayur sayuran, ms: sayur | sayur-sayuran | sayur campur | sayuran, zh: 蔬菜 | 时蔬 | 杂菜 | 菜 | 蔬 | 野菜 | 什菜 | 田园时蔬, ja: 野菜 | やさい | ベジタブル | ベジ, ko: 야채 | 채소 | 베지터블 | 베지 | 양채 | 과채 }
 
 leafy greens:
   is: vegetable
@@ -137,7 +137,7 @@ bok choy:
   is: vegetable
   usda: 170391
   per100g: { kcal: 12, protein: 1.6, carb: 1.8, fat: 0.2, fibre: 1, sugar: 0.8, sodium: 34 }
-  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי, th: กวางตุ้งไต้หวัน, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой }
+  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי, th: กวางตุ้งไต้หวัน, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy }
 
 choy sum:
   is: vegetable
@@ -170,7 +170,7 @@ sorrel:
   usda: 170076
   per100g: { kcal: 22, protein: 2, carb: 3.2, fat: 0.7, fibre: 2.9, sugar: 0, sodium: 4 }
   serving: 20
-  names: { en: gongura, fr: oseille, de: sauerampfer, pl: szczaw, ru: щавель, uk: щавель, bg: лапад | киселец, sv: harsyra | ängssyra, cs: šťovík, nl: zuring, it: acetosa, el: λάπαθο, pt: vinagreira, tr: kuzukulağı }
+  names: { en: gongura, fr: oseille, de: sauerampfer, pl: szczaw, ru: щавель, uk: щавель, bg: лапад | киселец, sv: harsyra | ängssyra, cs: šťovík, nl: zuring, it: acetosa, el: λάπαθο, pt: vinagreira, tr: kuzukulağı, es: acedera }
 
 nettle:
   is: vegetable
@@ -184,7 +184,7 @@ vine leaves:
   usda: 169393
   per100g: { kcal: 69, protein: 4.3, carb: 11.7, fat: 2, fibre: 9.9, sugar: 0, sodium: 2853 }
   serving: 30
-  names: { en: grape leaves | vine leaf | grape leaf, es: hojas de parra, fr: feuilles de vigne, de: weinblätter, ru: виноградные листья, bg: лозови листа | лозов лист, el: αμπελόφυλλα, tr: asma yaprağı, nl: wijnbladeren | druivenbladeren, pt: folha de parreira | folha de uva }
+  names: { en: grape leaves | vine leaf | grape leaf, es: hojas de parra, fr: feuilles de vigne, de: weinblätter, ru: виноградные листья, bg: лозови листа | лозов лист, el: αμπελόφυλλα, tr: asma yaprağı, nl: wijnbladeren | druivenbladeren, pt: folha de parreira | folha de uva, sv: vinblad }
 
 cabbage:
   is: vegetable
@@ -197,7 +197,7 @@ red cabbage:
   is: cabbage
   usda: 169977
   per100g: { kcal: 31, protein: 1.4, carb: 7.4, fat: 0.2, fibre: 2.1, sugar: 3.8, sodium: 27 }
-  names: { en: purple cabbage | red braised cabbage, es: col lombarda | col morada | repollo morado, fr: chou rouge, it: cavolo rosso | cavolo viola, de: rotkohl | blaukraut | rotkraut, pt: repolho roxo | couve roxa, nl: rode kool | rodekool, sv: rödkål, pl: czerwona kapusta | modra kapusta, cs: červené zelí, ru: красная капуста | краснокочанная капуста, uk: червона капуста, bg: червено зеле, el: κόκκινο λάχανο, tr: kırmızı lahana | mor lahana, ar: ملفوف أحمر, he: כרוב סגול | כרוב אדום, hi: लाल पत्ता गोभी, th: กะหล่ำม่วง, vi: bắp cải tím, id: kol ungu, ms: kubis ungu, zh: 紫甘蓝, ja: 紫キャベツ, ko: 적양배추 | 적채 }
+  names: { en: purple cabbage | red braised cabbage, es: col lombarda | col morada | repollo morado | lombarda, fr: chou rouge, it: cavolo rosso | cavolo viola, de: rotkohl | blaukraut | rotkraut, pt: repolho roxo | couve roxa, nl: rode kool | rodekool, sv: rödkål, pl: czerwona kapusta | modra kapusta, cs: červené zelí, ru: красная капуста | краснокочанная капуста, uk: червона капуста, bg: червено зеле, el: κόκκινο λάχανο, tr: kırmızı lahana | mor lahana, ar: ملفوف أحمر, he: כרוב סגול | כרוב אדום, hi: लाल पत्ता गोभी, th: กะหล่ำม่วง, vi: bắp cải tím, id: kol ungu, ms: kubis ungu, zh: 紫甘蓝, ja: 紫キャベツ, ko: 적양배추 | 적채 }
 
 napa cabbage:
   is: cabbage
@@ -245,14 +245,14 @@ kohlrabi:
   is: vegetable
   usda: 168424
   per100g: { kcal: 27, protein: 1.7, carb: 6.2, fat: 0.1, fibre: 3.6, sugar: 2.6, sodium: 20 }
-  names: { fr: chou-rave, de: kohlrabi, pl: kalarepa, cs: kedlubna, ru: кольраби, he: קולרבי, vi: su hào, ko: 콜라비, bg: алабаш, sv: kålrabbi, nl: koolrabi }
+  names: { fr: chou-rave, de: kohlrabi, pl: kalarepa, cs: kedlubna, ru: кольраби, he: קולרבי, vi: su hào, ko: 콜라비, bg: алабаш, sv: kålrabbi, nl: koolrabi, es: colirrábano }
 
 tomato:
   is: vegetable
   usda: 170457
   per100g: { kcal: 18, protein: 0.9, carb: 3.9, fat: 0.2, fibre: 1.2, sugar: 2.6, sodium: 5 }
   serving: 60
-  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | maters | tomatoe | pomodori | bianco di napoli | piennolo | thakkali | timatim, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata | rajčetem, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト | トマ, ko: 토마토 | 토모도로 }
+  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | maters | tomatoe | pomodori | bianco di napoli | piennolo | thakkali | timatim, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera | raf | tomàquet, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata | rajčetem, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト | トマ, ko: 토마토 | 토모도로 }
 
 cherry tomato:
   is: tomato
@@ -581,7 +581,7 @@ daikon:
   usda: 168451
   per100g: { kcal: 18, protein: 0.6, carb: 4.1, fat: 0.1, fibre: 1.6, sugar: 2.5, sodium: 21 }
   serving: 50
-  names: { en: white radish | mooli | daikon radish | korean radish | chinese radish | oroshi, sv: rättika, ru: дайкон, hi: मूली, th: หัวไชเท้า | ไชเท้า, vi: củ cải, id: lobak, ms: lobak putih | lobak, zh: 萝卜 | 白萝卜 | 菜头 | 罗卜, ja: 大根 | だいこん | 大根おろし | おろし | もみじおろし | 紅葉おろし | 鬼おろし, ko: 무 | 무우 | 무채 | 총각무 | 알타리 }
+  names: { en: white radish | mooli | daikon radish | korean radish | chinese radish | oroshi, sv: rättika, ru: дайкон, hi: मूली, th: หัวไชเท้า | ไชเท้า, vi: củ cải, id: lobak, ms: lobak putih | lobak, zh: 萝卜 | 白萝卜 | 菜头 | 罗卜, ja: 大根 | だいこん | 大根おろし | おろし | もみじおろし | 紅葉おろし | 鬼おろし, ko: 무 | 무우 | 무채 | 총각무 | 알타리, nl: rettich }
 
 turnip:
   is: vegetable
@@ -842,7 +842,7 @@ olive:
   per100g: { kcal: 116, protein: 0.8, carb: 6, fat: 10.9, fibre: 1.6, sugar: 0, sodium: 735 }
   role: topping
   serving: 25
-  names: { en: black olive | green olive | kalamata | kalamata olive | castelvetrano | nocellara | taggiasca | gordal | cerignola | picholine | nicoise olive | gaeta | arbequina | botija | manzanilla olive | halkidiki | lucques | leccino | queen olive | alfonso olive | beldi, es: aceituna | aceitunas | olivas, fr: olive, it: oliva | olive | taggiasche, de: olive | oliven, pt: azeitona, nl: olijf | olijven, sv: oliv | oliver, pl: oliwki | oliwka, cs: oliva | olivy, ru: оливки | маслины, uk: оливки | маслини, bg: маслина | маслини, el: ελιά | ελιές, tr: zeytin | zeytinli, ar: زيتون, he: זית | זיתים, hi: जैतून | ऑलिव, th: มะกอก, vi: ô liu | oliu, id: zaitun, ms: zaitun, zh: 橄榄 | 黑橄榄, ja: オリーブ, ko: 올리브 }
+  names: { en: black olive | green olive | kalamata | kalamata olive | castelvetrano | nocellara | taggiasca | gordal | cerignola | picholine | nicoise olive | gaeta | arbequina | botija | manzanilla olive | halkidiki | lucques | leccino | queen olive | alfonso olive | beldi, es: aceituna | aceitunas | olivas, fr: olive, it: oliva | olive | taggiasche | caiazzane, de: olive | oliven, pt: azeitona, nl: olijf | olijven, sv: oliv | oliver, pl: oliwki | oliwka, cs: oliva | olivy, ru: оливки | маслины, uk: оливки | маслини, bg: маслина | маслини, el: ελιά | ελιές, tr: zeytin | zeytinli, ar: زيتون, he: זית | זיתים, hi: जैतून | ऑलिव, th: มะกอก, vi: ô liu | oliu, id: zaitun, ms: zaitun, zh: 橄榄 | 黑橄榄, ja: オリーブ, ko: 올리브 }
 
 caper:
   is: vegetable
@@ -910,7 +910,7 @@ samphire:
   nearest: true
   per100g: { kcal: 22, protein: 2.4, carb: 4.1, fat: 0.2, fibre: 2, sugar: 1.3, sodium: 240 }
   serving: 25
-  names: { en: sea beans | sea asparagus | salicornia | agretti | oyster leaf, fr: salicorne, de: queller, nl: zeekraal | lamsoor, el: κρίταμο | αρμυρίκια | αλμύρα, tr: deniz börülcesi | deniz börülce, it: asparagi di mare }
+  names: { en: sea beans | sea asparagus | salicornia | agretti | oyster leaf, fr: salicorne, de: queller, nl: zeekraal | lamsoor, el: κρίταμο | αρμυρίκια | αλμύρα, tr: deniz börülcesi | deniz börülce, it: asparagi di mare, sv: glasört }
 
 rhubarb:
   is: vegetable
@@ -918,7 +918,7 @@ rhubarb:
   per100g: { kcal: 21, protein: 0.9, carb: 4.5, fat: 0.2, fibre: 1.8, sugar: 1.1, sodium: 4 }
   role: fruit
   serving: 60
-  names: { es: ruibarbo, fr: rhubarbe, it: rabarbaro, de: rhabarber, nl: rabarber, sv: rabarber, pl: rabarbar, cs: rebarbora, ru: ревень, uk: ревінь, bg: ревен, el: ραβέντι, tr: ravent, he: ריבס }
+  names: { es: ruibarbo, fr: rhubarbe, it: rabarbaro, de: rhabarber, nl: rabarber, sv: rabarber, pl: rabarbar, cs: rebarbora, ru: ревень, uk: ревінь, bg: ревен, el: ραβέντι, tr: ravent, he: ריבס, pt: ruibarbo }
 
 seaweed:
   is: vegetable

@@ -43,7 +43,7 @@ rye bread:
   defining: rye flour 40, water 32
   usual: wheat flour 26, yeast 1, salt 1.3
   occasional: soy, sesame
-  names: { en: pumpernickel | marble rye | rye toast | rugbrød | marbled rye | jewish rye | seeded rye | dark rye | on rye | on marble, es: pan de centeno, fr: pain de seigle, de: roggenbrot | schwarzbrot | bauernbrot | graubrot, nl: roggebrood, sv: rågbröd | kavring | vörtbröd | danskt rågbröd | sötlimpa | skärgårdsbröd, pl: chleb żytni | chleb razowy | pumpernikiel, cs: žitný chléb, ru: ржаной хлеб | бородинский хлеб | чёрный хлеб, uk: житній хліб, ko: 호밀빵, tr: çavdar ekmeği, ar: خبز الجاودار, he: לחם שיפון, vi: bánh mì đen, zh: 黑麦面包 | 大列巴 | 列巴, ja: ライ麦パン, bg: ръжен хляб | типов хляб, it: pane di segale | pane nero | schüttelbrot }
+  names: { en: pumpernickel | marble rye | rye toast | rugbrød | marbled rye | jewish rye | seeded rye | dark rye | on rye | on marble, es: pan de centeno, fr: pain de seigle, de: roggenbrot | schwarzbrot | bauernbrot | graubrot, nl: roggebrood, sv: rågbröd | kavring | vörtbröd | danskt rågbröd | sötlimpa | skärgårdsbröd | limpa | sirapslimpa, pl: chleb żytni | chleb razowy | pumpernikiel, cs: žitný chléb, ru: ржаной хлеб | бородинский хлеб | чёрный хлеб, uk: житній хліб, ko: 호밀빵, tr: çavdar ekmeği, ar: خبز الجاودار, he: לחם שיפון, vi: bánh mì đen, zh: 黑麦面包 | 大列巴 | 列巴, ja: ライ麦パン, bg: ръжен хляб | типов хляб, it: pane di segale | pane nero | schüttelbrot, pt: pão de centeio }
 
 baguette:
   role: starch
@@ -321,14 +321,14 @@ sweet pastry:
   defining: wheat flour 49, butter 27, sugar 16
   usual: egg 8, salt 0.3
   occasional: almond
-  names: { en: tart shell | sablé breton | pâte sucrée | shortbread crust | sable cookie, fr: pâte sucrée | pâte sablée, it: pasta frolla | frolla, cs: linecký | linecké těsto }
+  names: { en: tart shell | sablé breton | pâte sucrée | shortbread crust | sable cookie, fr: pâte sucrée | pâte sablée, it: pasta frolla | frolla, cs: linecký | linecké těsto, es: sablé | masa sablé | sablée, sv: mördeg }
 
 choux pastry:
   role: starch
   serving: 35
   defining: wheat flour 26, egg 40, butter 20
   usual: milk 13, salt 0.6
-  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто, nl: soezendeeg }
+  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто, nl: soezendeeg, es: pasta choux | masa choux, sv: petit choux }
 
 croissant dough:
   role: starch
@@ -344,7 +344,7 @@ sweet yeast dough:
   defining: wheat flour 53
   usual: milk 21, sugar 10, butter 9, egg 6, yeast 1, salt 0.7
   occasional: soy
-  names: { de: hefeteig | hefering, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy, en: sweet bread, pt: folar, bg: козуначен | козуначено тесто, ru: дрожжевое тесто | сдобное тесто, uk: дріжджове тісто }
+  names: { de: hefeteig | hefering, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy, en: sweet bread, pt: folar, bg: козуначен | козуначено тесто, ru: дрожжевое тесто | сдобное тесто, uk: дріжджове тісто, es: masa de brioche }
 
 doughnut dough:
   role: starch
@@ -488,7 +488,7 @@ flour dusting:
   serving: 14
   defining: wheat flour 96
   usual: salt 3
-  names: { en: lightly dusted | floured | dredged | lightly floured | flour dusted | seasoned flour | lightly coated }
+  names: { en: lightly dusted | floured | dredged | lightly floured | flour dusted | seasoned flour | lightly coated, it: infarinato | infarinati }
 
 slider bun:
   like: burger bun

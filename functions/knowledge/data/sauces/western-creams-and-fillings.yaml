@@ -55,7 +55,7 @@ buttercream:
   defining: butter 34, sugar 60
   usual: milk 6
   occasional: egg white, soy lecithin
-  names: { en: frosting | butter icing, fr: crème au beurre, de: buttercreme, ja: バタークリーム }
+  names: { en: frosting | butter icing, fr: crème au beurre, de: buttercreme, ja: バタークリーム, es: betún | crema de mantequilla }
 
 cream cheese frosting:
   role: sweet
@@ -77,7 +77,7 @@ meringue:
   serving: 25
   defining: egg white 36, sugar 64
   occasional: almond
-  names: { en: italian meringue | swiss meringue | meringue kisses | dacoise, es: merengue, it: meringa, de: baiser, pt: suspiro, sv: maräng, pl: beza | bezy | beziki, ru: безе | меренга | безешки, bg: целувки, el: μαρέγκα, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ | ميرانغ | مارينج, he: מרנג, th: เมอแรงค์, tr: beze | mereng, fr: meringué | meringuée, cs: pusinky | bezé, nl: haagse bluf }
+  names: { en: italian meringue | swiss meringue | meringue kisses | dacoise, es: merengue, it: meringa, de: baiser, pt: suspiro, sv: maräng, pl: beza | bezy | beziki, ru: безе | меренга | безешки, bg: целувки, el: μαρέγκα, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ | ميرانغ | مارينج, he: מרנג, th: เมอแรงค์, tr: beze | mereng, fr: meringué | meringuée, cs: pusinky | bezé, nl: haagse bluf | schuimpjes }
 
 lemon curd:
   role: sweet

@@ -51,7 +51,7 @@ burger sauce:
   defining: mayonnaise 62
   usual: ketchup 18, pickle 12, mustard 5, sugar 3
   occasional: worcestershire sauce
-  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce | dijonnaise | mustard mayo, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус, uk: соус бургер | бургерний, bg: бургер сос }
+  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce | dijonnaise | mustard mayo, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус, uk: соус бургер | бургерний, bg: бургер сос }
 
 marie rose sauce:
   role: sauce
@@ -88,7 +88,7 @@ ranch dressing:
   defining: mayonnaise 55, buttermilk 30
   usual: sour cream 12, garlic 1, dill 1, onion 1, salt 0.8
   occasional: soybean oil
-  names: { en: ranch | ranch dip | ranch sauce | buttermilk dressing | buttermilk ranch | ranch seasoning | cool ranch | buttermilk herb dressing, es: aderezo ranch, ru: ранч, ko: 랜치, uk: ранч, bg: ранч, el: σως ραντς, ar: رانش, he: ראנץ', hi: रैंच, th: แรนช์, zh: 牧场酱, ja: ランチドレッシング }
+  names: { en: ranch | ranch dip | ranch sauce | buttermilk dressing | buttermilk ranch | ranch seasoning | cool ranch | buttermilk herb dressing, es: aderezo ranch | aderezo ranchero, ru: ранч, ko: 랜치, uk: ранч, bg: ранч, el: σως ραντς, ar: رانش, he: ראנץ', hi: रैंच, th: แรนช์, zh: 牧场酱, ja: ランチドレッシング }
 
 blue cheese dressing:
   role: sauce
@@ -119,7 +119,7 @@ vinaigrette:
   defining: olive oil 55, vinegar 22
   usual: water 12, dijon mustard 5, shallot 3, sugar 2, salt 1.3
   occasional: honey
-  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret | vinegrette | vinegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד, zh: 油醋汁, ja: ビネグレット | ラビゴットソース | ラビゴット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta, tr: vinegret }
+  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret | vinegrette | vinegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד, zh: 油醋汁, ja: ビネグレット | ラビゴットソース | ラビゴット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta, tr: vinegret, pt: à campanha }
 
 balsamic vinaigrette:
   role: sauce
@@ -197,7 +197,7 @@ herb quark:
   serving: 80
   defining: quark 85
   usual: milk 10, chives 3, parsley 1, salt 0.7
-  names: { de: kräuterquark | kräuterdip | quarkdip | schnittlauchquark, pl: gzik }
+  names: { de: kräuterquark | kräuterdip | quarkdip | schnittlauchquark | ziebeleskäs, pl: gzik }
 
 frankfurt green sauce:
   role: sauce

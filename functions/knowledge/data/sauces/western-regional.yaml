@@ -69,7 +69,7 @@ veloute sauce:
   defining: chicken stock 78, butter 7, wheat flour 6
   usual: cream 9
   occasional: egg yolk
-  names: { fr: sauce poulette | sauce allemande, bg: бял сос | сос фрикасе | сос велуте, sv: velouté, en: albufera | sauce suprême | supreme sauce, nl: ragout, el: μιλανέζα, ru: велюте }
+  names: { fr: sauce poulette | sauce allemande, bg: бял сос | сос фрикасе | сос велуте, sv: velouté, en: albufera | sauce suprême | supreme sauce, nl: ragout, el: μιλανέζα, ru: велюте, es: salsa suprema }
 
 roux:
   role: seasoning
@@ -223,7 +223,7 @@ leek sauce:
   serving: 80
   defining: leek 25
   usual: cream sauce 75
-  names: { de: lauchsauce | lauchsoße, sv: purjolökssås, pl: sos porowy, nl: preisaus, cs: pórková omáčka, fr: fondue de poireaux }
+  names: { de: lauchsauce | lauchsoße, sv: purjolökssås, pl: sos porowy, nl: preisaus, cs: pórková omáčka, fr: fondue de poireaux, es: salsa de puerros }
 
 curry cream sauce:
   role: sauce
@@ -262,7 +262,7 @@ egg coating:
   defining: egg 70
   usual: wheat flour 18, vegetable oil 12
   occasional: milk, parmesan
-  names: { de: eihülle | eimantel | eierhülle | pariser art, pt: à dorê | dorê | à doré, ru: в льезоне | в яйце | льезон | в яичном кляре, uk: в яйці, es: albardado, it: dorato e fritto | dorati e fritti | indorato | indorate e fritte, pl: po parysku, bg: по парижки, cs: po pařížsku }
+  names: { de: eihülle | eimantel | eierhülle | pariser art, pt: à dorê | dorê | à doré, ru: в льезоне | в яйце | льезон | в яичном кляре, uk: в яйці, es: albardado, it: dorato e fritto | dorati e fritti | indorato | indorate e fritte | in carrozza, pl: po parysku, bg: по парижки, cs: po pařížsku }
 
 viennese coating:
   role: topping
@@ -271,7 +271,7 @@ viennese coating:
   english: breadcrumb coating
   defining: breading 72
   usual: vegetable oil 28
-  names: { de: wiener art | panierung | knuspermantel | knusperhülle, bg: по виенски | по милански, ru: по-венски | по-милански, cs: po vídeňsku, fr: milanaise | à la milanaise | viennoise | à la viennoise | à l'anglaise, pl: po wiedeńsku, uk: по-віденськи }
+  names: { de: wiener art | panierung | knuspermantel | knusperhülle, bg: по виенски | по милански, ru: по-венски | по-милански, cs: po vídeňsku, fr: milanaise | à la milanaise | viennoise | à la viennoise | à l'anglaise, pl: po wiedeńsku, uk: по-віденськи, it: alla viennese }
 
 bordelaise crust:
   role: topping
@@ -504,7 +504,7 @@ andalouse sauce:
   defining: mayonnaise 78, tomato paste 10
   usual: bell pepper 12
   occasional: mustard
-  names: { nl: andalouse | andalousesaus | samurai | samoerai | mammoetsaus | américainesaus, es: salsa andaluza }
+  names: { nl: andalouse | andalousesaus | samurai | samoerai | mammoetsaus | américainesaus, es: salsa andaluza, fr: sauce marocaine }
 
 aurore sauce:
   role: sauce
@@ -631,7 +631,7 @@ spanish brown sauce:
   serving: 80
   defining: gravy 88
   usual: red wine 12
-  names: { es: salsa española | a la jardinera | a la cazadora | salsa cazadora }
+  names: { es: salsa española | a la jardinera | a la cazadora | salsa cazadora | salsa vizcaína | a la vizcaína }
 
 kebab sauce:
   role: sauce

@@ -43,7 +43,7 @@ tomato sauce:
   defining: tomato 90
   usual: olive oil 5, onion 6, garlic 1, basil 0.5, sugar 1, salt 0.8
   occasional: celery
-  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka | neapolská omáčka | sugo | tomatový základ | rajčatový základ, ru: томатный соус, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا, he: רוטב עגבניות | נפוליטנה | פומודורו, vi: sốt cà chua | sốt cà | xốt cà, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
+  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate | à pizzaiolo | à caçadora, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka | neapolská omáčka | sugo | tomatový základ | rajčatový základ, ru: томатный соус, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا, he: רוטב עגבניות | נפוליטנה | פומודורו, vi: sốt cà chua | sốt cà | xốt cà, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
 
 arrabbiata sauce:
   role: sauce
@@ -59,7 +59,7 @@ vodka sauce:
   defining: tomato sauce 70, cream 22, vodka 3
   usual: parmesan 4, butter 2
   occasional: pancetta
-  names: { en: blush sauce | rosa sauce | tomato cream sauce | rose sauce | alla vodka | aurora sauce | parma rosa, de: tomatenrahmsauce | tomatensahnesauce, ko: 로제소스 | 로제, ar: بينك صوص | صوص روزيه, he: רוטב רוזה | רוזה, hi: पिंक सॉस, zh: 粉红酱, ja: トマトクリーム }
+  names: { en: blush sauce | rosa sauce | tomato cream sauce | rose sauce | alla vodka | aurora sauce | parma rosa, de: tomatenrahmsauce | tomatensahnesauce, ko: 로제소스 | 로제, ar: بينك صوص | صوص روزيه, he: רוטב רוזה | רוזה, hi: पिंक सॉस, zh: 粉红酱, ja: トマトクリーム, es: salsa mixta | scarparo | salsa scarparo }
 
 bolognese sauce:
   role: sauce
@@ -82,7 +82,7 @@ cheese sauce:
   defining: cheddar 32, milk 56
   usual: butter 6, wheat flour 4, salt 0.6
   occasional: mustard, soybean oil
-  names: { en: mornay | mornay sauce | cheddar sauce | beer cheese | fonduta | pub cheese | cheese fonduta | beer cheese dip | beer cheese sauce, es: salsa de queso | a la suiza, fr: sauce fromagère | sauce au fromage, it: alla bava, de: käsesauce | käsesoße | vier-käse-sauce | vier-käse-soße | käse-sahne-sauce | käse-sahne-soße | sahne-käse-sauce, pt: molho de queijo | molho quatro queijos, nl: kaassaus, sv: ostsås, pl: sos serowy, cs: sýrová omáčka, ru: сырный соус, uk: сирний соус, zh: 芝士酱 | 起司酱, ja: チーズソース, ko: 치즈소스, vi: sốt phô mai | sốt phomai | xốt phô mai, id: saus keju | saos keju, ms: sos keju | sos cheese | cheese leleh | cheese banjir, tr: cheddar sos | peynir sosu, ar: صوص جبنة | صوص شيدر, he: רוטב גבינות, hi: चीज़ सॉस, th: ซอสชีส | ชีสดิป, bg: сос от сирена | сос със сирена | сос чедър | сос четири сирена | сирене сос }
+  names: { en: mornay | mornay sauce | cheddar sauce | beer cheese | fonduta | pub cheese | cheese fonduta | beer cheese dip | beer cheese sauce, es: salsa de queso | a la suiza, fr: sauce fromagère | sauce au fromage | orloff | orlov, it: alla bava, de: käsesauce | käsesoße | vier-käse-sauce | vier-käse-soße | käse-sahne-sauce | käse-sahne-soße | sahne-käse-sauce | schweizer art, pt: molho de queijo | molho quatro queijos, nl: kaassaus, sv: ostsås, pl: sos serowy, cs: sýrová omáčka, ru: сырный соус, uk: сирний соус, zh: 芝士酱 | 起司酱, ja: チーズソース, ko: 치즈소스, vi: sốt phô mai | sốt phomai | xốt phô mai, id: saus keju | saos keju, ms: sos keju | sos cheese | cheese leleh | cheese banjir, tr: cheddar sos | peynir sosu, ar: صوص جبنة | صوص شيدر, he: רוטב גבינות, hi: चीज़ सॉस, th: ซอสชีส | ชีสดิป, bg: сос от сирена | сос със сирена | сос чедър | сос четири сирена | сирене сос }
 
 alfredo sauce:
   role: sauce
@@ -98,7 +98,7 @@ cream sauce:
   defining: cream 48
   usual: vegetable stock 38, butter 5, wheat flour 3, onion 4, salt 0.5
   occasional: white wine, chicken stock
-  names: { en: creamy sauce, es: salsa de nata | salsa cremosa | al verdeo | salsa caruso | caruso | parisienne | a la parisienne | salsa poblana | a la poblana, fr: sauce à la crème | sauce crème | sauce normande | sauce suprême | normande | à la normande | vallée d'auge | à la crème, de: rahmsauce | rahmsoße | sahnesauce | sahnesoße | in rahm | im rahm | petersilienrahm | kräuterrahm, pt: molho de natas | à marrare | à piamontese | à piemontese, nl: roomsaus, sv: gräddsås | gräddsky | enbärssås | viltsås | calvadossås | cidersås | cognacssås | konjakssås | whiskysås | cognacsås, pl: sos śmietanowy, cs: smetanová omáčka | na smetaně, ru: сливочный соус, uk: вершковий соус, bg: сметанов сос, zh: 奶油汁, ja: クリームソース | クリーム煮, ko: 크림소스, vi: sốt kem | xốt kem | sốt kem tươi | sốt trắng, tr: krema sos | beyaz sos, ar: وايت صوص | صوص أبيض | صوص كريمة, he: רוטב שמנת, hi: वाइट सॉस, th: ครีมซอส | ซอสครีม | ซอสขาว, id: saus krim, el: αλά κρεμ | α λα κρεμ, it: salsa alla panna }
+  names: { en: creamy sauce, es: salsa de nata | salsa cremosa | al verdeo | salsa caruso | caruso | parisienne | a la parisienne | salsa poblana | a la poblana | salsa de foie | salsa al cava | salsa de cava | salsa de trufa | salsa trufada | salsa de piquillos, fr: sauce à la crème | sauce crème | sauce normande | sauce suprême | normande | à la normande | vallée d'auge | à la crème | sauce foie gras | sauce au foie gras, de: rahmsauce | rahmsoße | sahnesauce | sahnesoße | in rahm | im rahm | petersilienrahm | kräuterrahm, pt: molho de natas | à marrare | à piamontese | à piemontese | molho de café, nl: roomsaus, sv: gräddsås | gräddsky | enbärssås | viltsås | calvadossås | cidersås | cognacssås | konjakssås | whiskysås | cognacsås, pl: sos śmietanowy, cs: smetanová omáčka | na smetaně, ru: сливочный соус, uk: вершковий соус, bg: сметанов сос, zh: 奶油汁, ja: クリームソース | クリーム煮, ko: 크림소스, vi: sốt kem | xốt kem | sốt kem tươi | sốt trắng, tr: krema sos | beyaz sos, ar: وايت صوص | صوص أبيض | صوص كريمة, he: רוטב שמנת, hi: वाइट सॉस, th: ครีมซอส | ซอสครีม | ซอสขาว, id: saus krim, el: αλά κρεμ | α λα κρεμ, it: salsa alla panna }
 
 mushroom sauce:
   role: sauce
@@ -106,7 +106,7 @@ mushroom sauce:
   defining: mushroom 35
   usual: cream 28, beef stock 26, butter 5, wheat flour 3, onion 4, salt 0.5
   occasional: white wine
-  names: { en: mushroom gravy | hunter sauce, es: salsa de champiñones | al champiñón | al champignon, fr: sauce aux champignons | sauce forestière | sauce chasseur | zurichoise, de: jägersauce | jägersoße | pilzsauce | champignonsauce | pilzrahmsauce | champignonrahmsauce | schwammerlsoße | jäger art | jägerart | waldpilzsauce | waldpilzsoße | steinpilzsauce | steinpilzsoße | pfifferlingsauce | pfifferlingsoße | pilzsoße | champignonsoße | schwammerlsauce | morchelsauce | förster art | försterin | jäger | zürcher art | züricher art, nl: champignonsaus, sv: svampsås | champinjonsås | kantarellsås | karljohansås | karljohansvampsås | skogssvampsås | murkelsås | tryffelsås | jägarsås | svampstuvning | kantarellstuvning | svampragu, pl: sos grzybowy | sos pieczarkowy | sos kurkowy | sos borowikowy | sos z borowików | sos z kurek | sos podgrzybkowy | sos myśliwski | sos z grzybów leśnych, cs: houbová omáčka | lišková omáčka | hříbková omáčka | žampionová omáčka | hřibová omáčka | omáčka z lesních hub | na žampionech | na houbách | na hříbkách | po myslivecku | myslivecká omáčka, ru: грибной соус, uk: грибний соус, bg: гъбен сос | по ловджийски | ловджийски сос | сос от манатарки | сос манатарки | сос от гъби | сос с гъби | гъбено-сметанов сос, zh: 蘑菇酱, vi: sốt nấm | sốt kem nấm, ms: sos cendawan, tr: mantar sosu | mantar sos, ar: صوص مشروم | صوص الفطر, he: רוטב פטריות, hi: मशरूम सॉस, th: ซอสเห็ด, id: saus jamur, ja: きのこソース, ko: 버섯소스, it: salsa ai funghi | crema di funghi, pt: molho funghi | molho de cogumelos | molho champignon, el: σάλτσα μανιταριών }
+  names: { en: mushroom gravy | hunter sauce, es: salsa de champiñones | al champiñón | al champignon | salsa de setas | salsa de hongos | salsa de boletus | salsa funghi | salsa de ceps, fr: sauce aux champignons | sauce forestière | sauce chasseur | zurichoise | aux morilles | sauce morilles | sauce champignons | sauce cèpes | sauce aux cèpes | sauce girolles, de: jägersauce | jägersoße | pilzsauce | champignonsauce | pilzrahmsauce | champignonrahmsauce | schwammerlsoße | jäger art | jägerart | waldpilzsauce | waldpilzsoße | steinpilzsauce | steinpilzsoße | pfifferlingsauce | pfifferlingsoße | pilzsoße | champignonsoße | schwammerlsauce | morchelsauce | förster art | försterin | jäger | zürcher art | züricher art, nl: champignonsaus, sv: svampsås | champinjonsås | kantarellsås | karljohansås | karljohansvampsås | skogssvampsås | murkelsås | tryffelsås | jägarsås | svampstuvning | kantarellstuvning | svampragu, pl: sos grzybowy | sos pieczarkowy | sos kurkowy | sos borowikowy | sos z borowików | sos z kurek | sos podgrzybkowy | sos myśliwski | sos z grzybów leśnych, cs: houbová omáčka | lišková omáčka | hříbková omáčka | žampionová omáčka | hřibová omáčka | omáčka z lesních hub | na žampionech | na houbách | na hříbkách | po myslivecku | myslivecká omáčka, ru: грибной соус, uk: грибний соус, bg: гъбен сос | по ловджийски | ловджийски сос | сос от манатарки | сос манатарки | сос от гъби | сос с гъби | гъбено-сметанов сос, zh: 蘑菇酱, vi: sốt nấm | sốt kem nấm, ms: sos cendawan, tr: mantar sosu | mantar sos, ar: صوص مشروم | صوص الفطر, he: רוטב פטריות, hi: मशरूम सॉस, th: ซอสเห็ด, id: saus jamur, ja: きのこソース, ko: 버섯소스, it: salsa ai funghi | crema di funghi, pt: molho funghi | molho de cogumelos | molho champignon | molho de champignon, el: σάλτσα μανιταριών }
 
 peppercorn sauce:
   role: sauce
@@ -154,7 +154,7 @@ red wine sauce:
   defining: red wine 30
   usual: beef stock 55, butter 8, shallot 5, wheat flour 2
   occasional: soy sauce
-  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì, he: רוטב יין }
+  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin | sauce échalote | sauce à l'échalote, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì, he: רוטב יין }
 
 white wine sauce:
   role: sauce
@@ -162,27 +162,28 @@ white wine sauce:
   defining: white wine 25
   usual: cream 35, vegetable stock 25, butter 9, shallot 4, wheat flour 2, salt 0.5
   occasional: fish stock
-  names: { en: bonne femme | bercy | dugléré | sauce vin blanc | sauce vin jaune, es: salsa de vino blanco, fr: sauce au vin blanc, de: weißweinsauce | rieslingsauce, nl: wittewijnsaus, sv: vitvinssås | champagnesås | vermouthsås | vitvinsås, bg: сос с бяло вино | сос от бяло вино }
+  names: { en: bonne femme | bercy | dugléré | sauce vin blanc | sauce vin jaune, es: salsa de vino blanco, fr: sauce au vin blanc | sauce champagne | sauce au champagne | sauce riesling | sauce au riesling, de: weißweinsauce | rieslingsauce, nl: wittewijnsaus, sv: vitvinssås | champagnesås | vermouthsås | vitvinsås, bg: сос с бяло вино | сос от бяло вино }
 
 beer sauce:
   role: sauce
   serving: 80
   defining: beer 25
   usual: gravy 75
-  names: { en: ale gravy, de: biersauce | biersoße | dunkelbiersauce | dunkelbiersoße }
+  names: { en: ale gravy, de: biersauce | biersoße | dunkelbiersauce | dunkelbiersoße, es: salsa de cerveza }
 
 marsala sauce:
   role: sauce
   serving: 90
   defining: marsala 22
   usual: mushroom 28, chicken stock 30, butter 9, cream 8, wheat flour 3
+  names: { it: al marsala }
 
 mustard sauce:
   role: sauce
   serving: 60
   defining: mustard 12
   usual: cream sauce 88
-  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda, el: σάλτσα μουστάρδας | σως μουστάρδας, uk: гірчичний соус, tr: hardal soslu }
+  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde | à la dijonnaise | gaston gérard | sauce dijonnaise, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda, el: σάλτσα μουστάρδας | σως μουστάρδας, uk: гірчичний соус, tr: hardal soslu }
 
 dill sauce:
   role: sauce
@@ -190,7 +191,7 @@ dill sauce:
   defining: dill 3
   usual: cream sauce 95, vinegar 2
   occasional: mustard, egg
-  names: { de: dillsauce | dillsoße, sv: dillsås, pl: sos koperkowy, cs: koprová omáčka | koprovka, bg: копърен сос | копъров сос | сос от копър, nl: dillesaus }
+  names: { de: dillsauce | dillsoße, sv: dillsås, pl: sos koperkowy, cs: koprová omáčka | koprovka, bg: копърен сос | копъров сос | сос от копър, nl: dillesaus, es: salsa de eneldo }
 
 parsley sauce:
   role: sauce
@@ -284,7 +285,7 @@ walnut sauce:
   defining: walnut 40
   usual: milk 28, olive oil 14, parmesan 10, bread 7, garlic 1
   occasional: pine nut
-  names: { en: aillade, it: salsa di noci }
+  names: { en: aillade, it: salsa di noci, es: salsa de nueces | salsa de nuez }
 
 pistou:
   role: sauce
