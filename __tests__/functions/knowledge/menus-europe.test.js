@@ -72,6 +72,13 @@ describe('European and Latin American menus', () => {
 
   describe('sauces and coatings named by their style', () => {
     itFinds([
+      ['es: Trucha a la molinera', 'fish gluten dairy'],
+      ['es: Langostinos en gabardina', 'shellfish gluten'],
+      ['es: Presa con salsa de setas', 'dairy'],
+      ['fr: Pintade sauce morilles', 'dairy'],
+      ['fr: Sablé aux framboises', 'gluten dairy !fish'],
+      ['it: Carciofi indorati', 'gluten egg'],
+      ['sv: Kokt sej med äggsås', 'fish egg dairy'],
       ['de: Rotbarsch in Eihülle', 'fish egg gluten'],
       ['de: Blumenkohl polnische Art', 'gluten dairy'],
       ['de: Legierte Gemüsesuppe', 'egg dairy'],

@@ -138,7 +138,7 @@ words:
   desserts: nagerechten toetjes
   drinks: dranken drankjes frisdranken wijnen bieren sappen
   slices: snee sneetje
-  shape: rolletje rolletjes torentje driehoekjes nestje pakketje rol krans buideltje
+  shape: rolletje rolletjes torentje driehoekjes nestje pakketje rol krans buideltje schijf vingers
   bites: sticks
   filler: >-
     aan aanbevelen aanbevolen aanbieding aandacht aangegeven aangemaakt aangenaam aangeven aangevuld
@@ -214,32 +214,31 @@ words:
     rajasthan rand ras rasp recept redelijk reductie reep regenboog regio regionaal restaurant
     restjes reuze reuzen rijk rijke rijkelijk rijkgevulde rijp ringen ringetje rokerig rokerigheid
     romigheid rond ronde rondom roosjes rosse rotterdamse royaal royale roze ruim samen samengesteld
-    samenstellen sappig schaafsel schaal schaaltje scharrel scheut scheutje scheveningen schijf
-    schijfjes schijven schil schilfers schoon schotse seizoen seizoens selectie sensatie serveert
-    serveren siciliaanse signature simpel sinds sinterklaas sissend sjanghai slager slechts
-    sliertjes slowcooker smaak smaakexplosie smaaksensatie smaakt smaakvol smakelijk smaken smal
-    smalle smeuïg smullen snacken snel snippers snuf snufje snuifje sommige soms soort soorten
-    speciaal speciale speelgoedje speeltje sprenkel staat stad standaard stapel start staten
-    statiegeld steeds steen steenoven stel stenen stengel stengels ster sterk stevig stijl straat
-    straatsnack straatvoedsel streek stronk structuur stukjes subliem subtiel sudderen sumatra super
-    tafel tak takje tamil te team teen teentje tegen tenslotte terug terwijl texelse textuur
-    thailand thuis tijd tijdelijk tijdens tikje tikkeltje tilburgse tip toch toe toef toefje
-    toegevoegd toets toevoeging toko top topkwaliteit topper topping toppings toscaanse toscane tot
-    totaal touch traditie traditioneel traditionele traktatie trek trio tropisch tros trots tuin
-    tussen twentse twist type typisch u uiteraard uitgebeend uitgebreid uitgelekt uitsluitend
-    uitstek uitstekend uitverkocht ultiem uniek uren urenlang urk uur uw uzelf vaak vakkundig
-    vakmanschap vallen valt vanaf vandaag vanuit variant variatie vast vastkokend veel vel vele
-    velletje verantwoord verder verfijnd verfrissend vergeet vergelijkbaar verhaal verhit verkocht
-    verkoelende verkruimeld vermeld vermengd verpakking verpakt verras verrassend verrijken verrijkt
-    verrukkelijk versbereid verschillende versgebakken versgedraaid versgeperst versie versierd
-    verslavend versnipperd versterken versterkt vervolgens verwarmd verwarmende verwen verwennerij
-    verzadigend via vierge vinden vindt vingers vinnen vlam vleugje vloeibaar vlokken vlot vocht
-    voedzaam voeg voegt vol voldoende volendamse volgens volle volledig voor vooral voordeel
-    voorgesneden voorjaar voorkeur voornamelijk voorraad voortreffelijk voorzien vorm vriend vrijdag
-    vrolijk vulling vuur waar waarbij waardoor waarin waarvan wanneer want waren was wat watertanden
-    week weekend weer weet weide weinig wekelijks weken wel welke welkom wens werd wereld
-    wereldberoemde west wie wij wijze wil wild willen wilt winter winterse woensdag wokpan worden
-    wordt yerseke zaak zacht zachte zak zakje zal zalig zaterdag ze zeer zeeuws zeker zelf zelfde
-    zelfgebakken zelfs zich ziel zij zijdezacht zijn zit zo zoals zodat zoetheid zoetig zomer zomers
-    zon zondag zorg zorgt zorgvuldig zou zoutarm zowel zuid zuidelijk zuiver zulke zullen zwaar
-    zwitserse
+    samenstellen sappig schaafsel schaal schaaltje scharrel scheut scheutje scheveningen schijfjes
+    schijven schil schilfers schoon schotse seizoen seizoens selectie sensatie serveert serveren
+    siciliaanse signature simpel sinds sinterklaas sissend sjanghai slager slechts sliertjes
+    slowcooker smaak smaakexplosie smaaksensatie smaakt smaakvol smakelijk smaken smal smalle smeuïg
+    smullen snacken snel snippers snuf snufje snuifje sommige soms soort soorten speciaal speciale
+    speelgoedje speeltje sprenkel staat stad standaard stapel start staten statiegeld steeds steen
+    steenoven stel stenen stengel stengels ster sterk stevig stijl straat straatsnack straatvoedsel
+    streek stronk structuur stukjes subliem subtiel sudderen sumatra super tafel tak takje tamil te
+    team teen teentje tegen tenslotte terug terwijl texelse textuur thailand thuis tijd tijdelijk
+    tijdens tikje tikkeltje tilburgse tip toch toe toef toefje toegevoegd toets toevoeging toko top
+    topkwaliteit topper topping toppings toscaanse toscane tot totaal touch traditie traditioneel
+    traditionele traktatie trek trio tropisch tros trots tuin tussen twentse twist type typisch u
+    uiteraard uitgebeend uitgebreid uitgelekt uitsluitend uitstek uitstekend uitverkocht ultiem
+    uniek uren urenlang urk uur uw uzelf vaak vakkundig vakmanschap vallen valt vanaf vandaag vanuit
+    variant variatie vast vastkokend veel vel vele velletje verantwoord verder verfijnd verfrissend
+    vergeet vergelijkbaar verhaal verhit verkocht verkoelende verkruimeld vermeld vermengd
+    verpakking verpakt verras verrassend verrijken verrijkt verrukkelijk versbereid verschillende
+    versgebakken versgedraaid versgeperst versie versierd verslavend versnipperd versterken
+    versterkt vervolgens verwarmd verwarmende verwen verwennerij verzadigend via vierge vinden vindt
+    vinnen vlam vleugje vloeibaar vlokken vlot vocht voedzaam voeg voegt vol voldoende volendamse
+    volgens volle volledig voor vooral voordeel voorgesneden voorjaar voorkeur voornamelijk voorraad
+    voortreffelijk voorzien vorm vriend vrijdag vrolijk vulling vuur waar waarbij waardoor waarin
+    waarvan wanneer want waren was wat watertanden week weekend weer weet weide weinig wekelijks
+    weken wel welke welkom wens werd wereld wereldberoemde west wie wij wijze wil wild willen wilt
+    winter winterse woensdag wokpan worden wordt yerseke zaak zacht zachte zak zakje zal zalig
+    zaterdag ze zeer zeeuws zeker zelf zelfde zelfgebakken zelfs zich ziel zij zijdezacht zijn zit
+    zo zoals zodat zoetheid zoetig zomer zomers zon zondag zorg zorgt zorgvuldig zou zoutarm zowel
+    zuid zuidelijk zuiver zulke zullen zwaar zwitserse

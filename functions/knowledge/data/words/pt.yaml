@@ -119,7 +119,7 @@ words:
   small: pequeno broto
   half: meia meio meia-porção meia-dose
   large: grande
-  giant: gigante
+  giant: gigante gg
   sharing: para-dois para-compartilhar para-partilhar
   family: família
   double: duplo
@@ -155,6 +155,7 @@ words:
   shape: >-
     delícia nuvem nuvens taça disco bola bolas concha conchas anel torre pirâmide tronco trançado
     espiral forminha barrinha quadradinho encanto paixão loucura pecado maravilha quitute fofinho
+    cesta cesto barca triângulo
   filler: >-
     abade abaixo aberto abraço abrir abundância abundante acabamento acabou academia aceitamos achar
     acidez acima acolhedor acompanhado acompanhando acompanhar acompanhará aconchegante aconchego
@@ -167,24 +168,24 @@ words:
     antecedência antes antigo antioxidantes apaixonado apaixonante apaixonar aparas aparência apenas
     aperitivo apetite apetitoso aplicativo após aposta app apreciar apresenta apresentação
     apresentamos aproveitar aproveite aprox aproximadamente aproximado aqueça aquecem aquecer
-    aquecido aquecimento aquela aquele aqui armazenar aroma aromático aromatizado arrasar arte
-    artesanal artificial assadeira assar assim assinatura até atenção atende atender atendimento
-    atividade atleta através aumenta australiano autenticidade autêntico autoral auxilia avaliação
-    avantajado aveludado aviso avó avulso baby bacana bafo bairrada bairro baixo balanceado balcão
-    balde bananeira bandeja banhado banho barato barca barra barriga barro base básico basta
-    bastante bateu batido bebê bebês beiços beirão beleza belga belo bem bem-estar bem-servido
+    aquecido aquecimento aquela aquele aqui armazenar aroma aromático aromatizado arrasar arretado
+    arte artesanal artificial assadeira assar assim assinatura até atenção atende atender
+    atendimento atividade atleta através aumenta australiano autenticidade autêntico autoral auxilia
+    avaliação avantajado aveludado aviso avó avulso baby bacana bafo bairrada bairro baixo
+    balanceado balcão balde bananeira bandeja banhado banho barato barra barriga barro base básico
+    basta bastante bateu batido bebê bebês beiços beirão beleza belga belo bem bem-estar bem-servido
     bendito benefício benefícios besuntado bicolor biodegradável bistrô blumenau boa boca bom
     borbulhando borda boteco botequim brabo branqueado brasil brasilidade brilhante brinde bruto
     busca buscam buteco cabeça cada cafeteria caiçara caipira caixa calor calórico cama camada
     campeã campeão campeiro campo canadense caneca cantina canto capa capixaba caprichada caprichado
     capricho característico carb carboidratos carinho carioca carioquinha caroço carro cartão carvão
     casa casaca casal casamento casca caso catado categoria ceará cearense ceia celebra celebração
-    celebrar celíacos cenário cento centro cerâmica cercado certeira certeza certo cesta cesto
-    cetogênica cetogênico céu chama chão charme chat chef chefe chega chegando chegar chegará chegou
-    cheio cheirinho cheiro cheiroso chique churrascaria chuva cidade cima círculo claro clássico
-    cliente coado coberto cobertura cobrado coisa colesterol colher colherada colhido coloca colocar
+    celebrar celíacos cenário cento centro cerâmica cercado certeira certeza certo cetogênica
+    cetogênico céu chama chão charme chat chef chefe chega chegando chegar chegará chegou cheio
+    cheirinho cheiro cheiroso chique churrascaria chuva cidade cima círculo claro clássico cliente
+    coado coberto cobertura cobrado coisa colesterol colher colherada colhido coloca colocar
     colonial colorido combina combinação combinada combinam combinando combinar combo começar
-    comemorar comer comestível comida como comodidade companhia compartilhado compartilhar
+    comemorar comer comercial comestível comida como comodidade companhia compartilhado compartilhar
     complementar complemento complementos completo compõe composto compra comprar compre comprido
     comum condimentado confeitado conferem confira confitado conforme conforto confraternização
     congelado congelador conheça conhece conhecido conjunto conquista conquistar conquiste
@@ -259,42 +260,42 @@ words:
     pernambucano pérolas personalizado personalizar personalize pertencente pesado peso pessoal pet
     pétalas petrópolis picância pilado pincelado pior piquenique piscina pitada pix pizzaria placa
     plataforma pó pode podem podendo poderá poderoso pois polpa polvilhado pomar ponto popular por
-    porção porcentagem porque pós possibilidades possível possuem possui possuímos posteriormente
-    pote potência potente potiguar potinho potinhos pouco pouquinho pq pra praia praiano prata
-    praticidade prático prato prazer prazo pré preaquecido precioso precisa preciso preço prefere
-    preferência preferido preferir premiado premium prensado preparação preparado preparo presente
-    presentear preserva pressão prima primavera primeiro primoroso principal priscos pro procedência
-    processado processo procura procuram produção produto produtor produtores produzido profissional
-    projeto promoção promocional promove pronto proporciona proporcionando proposta próprio
-    protegido proteico proteína provar prove provocar próximo punhado puro puxa q quadrado qual
-    qualidade qualquer quando quantidade quanto quarta quase que quem quer querer queridinho querido
-    quinta quiser rainha raiz ralo ramo rapaziada rapidez rápido raspas real realça realçando
-    realizamos realmente reaquecer recebe receber receita recém recheio reciclável recomendado
-    recomendamos recomendável reconfortante redondo redução reduz reduzido refeição refil refinado
-    reforçada reforçado refrescante refrigeração refrigerado regado região regional rei reino
-    releitura remete remover renda rende repartir repetir representando requintado requinte reserva
-    resfriado resistir ressalta restante restaurante resulta resultado resultando retirada retirado
-    retirar retire reúne reunião reunir revela revigorante rica ricas rico rio ritual robusto roça
-    rodeado rodela rodelas rotina roxo rubro rústico sábado sabe sabia sabor saborear saboreie
-    saborizado saboroso sachê saciar saciedade sacola sadia saem safra sai saiba sair salpicado são
-    saquinho satisfação satisfatório satisfazer saudável saúde sazonal scala se seara sedutor
-    seduzir segunda segundo seja seleção selecionado selecionar selecione selvagem semana semelhante
-    sempre sendo sensacional sentir separadamente separado sequência sequinho ser será seria serra
-    serrilhado sertanejo sertão servem serviço servido servimos servindo servir setubalense seu
-    sexta show sim similar simples simplesmente simplicidade sincero sinta sítio smash só sob socado
-    sódio sofisticação sofisticado sofrer sol soltando soltinho solúvel somente sorte sorveteria
-    sovado sua suave sublime substancioso substituição substituir sucesso suculência suculento
-    sugerido sugerimos sugestão suíço sujeito sul super superior surpreenda surpreendente
-    surpreender surreal sustentável tá tabela tablete tabuleiro tacho tag tags taiti talher talheres
-    talos talvez tamanho também tampa tanto tão tarde taxa tb tbm te técnica telha tem têm temos
-    temperado temperatura temperinho tempo temporada tendo tenro tentador tentadora teor ter terça
-    terceiro térmica terra teu textura tia tio típico tipo tirinhas tirolez toc todo top topo toque
-    torna tornando toscana total totalmente trabalhamos trabalho tradição tradicional
+    porção porcentagem porque porreta pós possibilidades possível possuem possui possuímos
+    posteriormente pote potência potente potiguar potinho potinhos pouco pouquinho pq pra praia
+    praiano prata praticidade prático prato prazer prazo pré preaquecido precioso precisa preciso
+    preço prefere preferência preferido preferir premiado premium prensado preparação preparado
+    preparo presente presentear preserva pressão prima primavera primeiro primoroso principal
+    priscos pro procedência processado processo procura procuram produção produto produtor
+    produtores produzido profissional projeto promoção promocional promove pronto proporciona
+    proporcionando proposta próprio protegido proteico proteína provar prove provocar próximo
+    punhado puro puxa q quadrado qual qualidade qualquer quando quantidade quanto quarta quase que
+    quem quer querer queridinho querido quinta quiser rainha raiz ralo ramo rapaziada rapidez rápido
+    raspas real realça realçando realizamos realmente reaquecer recebe receber receita recém rechaud
+    recheio reciclável recomendado recomendamos recomendável reconfortante redondo redução reduz
+    reduzido refeição refil refinado reforçada reforçado refrescante refrigeração refrigerado regado
+    região regional rei reino releitura remete remover renda rende repartir repetir representando
+    requintado requinte reserva resfriado resistir ressalta restante restaurante resulta resultado
+    resultando retirada retirado retirar retire reúne reunião reunir revela revigorante rica ricas
+    rico rio ritual robusto roça rodeado rodela rodelas rotina roxo rubro rústico sábado sabe sabia
+    sabor saborear saboreie saborizado saboroso sachê saciar saciedade sacola sadia saem safra sai
+    saiba sair salpicado são saquinho satisfação satisfatório satisfazer saudável saúde sazonal
+    scala se seara sedutor seduzir segunda segundo seja seleção selecionado selecionar selecione
+    selvagem semana semelhante sempre sendo sensacional sentir separadamente separado sequência
+    sequinho ser será seria serra serrilhado sertanejo sertão servem serviço servido servimos
+    servindo servir setubalense seu sexta show sim similar simples simplesmente simplicidade sincero
+    sinta sítio só sob socado sódio sofisticação sofisticado sofrer sol soltando soltinho solúvel
+    somente sorte sorveteria sovado sua suave sublime substancioso substituição substituir sucesso
+    suculência suculento sugerido sugerimos sugestão suíço sujeito sul super superior surpreenda
+    surpreendente surpreender surreal sustentável tá tabela tablete tabuleiro tacho tag tags taiti
+    talher talheres talos talvez tamanho também tampa tanto tão tarde taxa tb tbm te técnica telha
+    tem têm temos temperado temperatura temperinho tempo temporada tendo tenro tentador tentadora
+    teor ter terça terceiro térmica terra teu textura tia tio típico tipo tirinhas tirolez toc todo
+    top topo toque torna tornando toscana total totalmente trabalhamos trabalho tradição tradicional
     tradicionalismo tradicionalíssimo transbordando transforma transmontano transporte traz trazem
-    trazendo trazer treino triângulo trio triturado troca trocado trocar tropical tudo turbinado
-    turbo último ultra ultracongelado umedecido úmido une unem união único unido uniforme unir
-    usamos usar uso utilizamos vácuo vai vale válida validade válido valor valoriza vamos vantagem
-    vão variação variar várias variedade vários vazio vc vcs vegetal vela velho vem vêm vencimento
-    venda vendido venha ver verão verdade verdadeiramente verdadeiro versátil vez viagem viajar
-    vibrante viciante vida vidro vila vir vira virar virgem visual vivo vó você volta voltou vontade
-    vovó vovô xantana xícara
+    trazendo trazer treino trio triturado troca trocado trocar tropical tudo turbinado turbo último
+    ultra ultracongelado umedecido úmido une unem união único unido uniforme unir usamos usar uso
+    utilizamos vácuo vai vale válida validade válido valor valoriza vamos vantagem vão variação
+    variar várias variedade vários vazio vc vcs vegetal vela velho vem vêm vencimento venda vendido
+    venha ver verão verdade verdadeiramente verdadeiro versátil vez viagem viajar vibrante viciante
+    vida vidro vila vir vira virar virgem visual vivo vó você volta voltou vontade vovó vovô xantana
+    xícara

@@ -118,7 +118,7 @@ words:
   desserts: efterrätter desserter
   drinks: drycker dryck viner drinkar
   grams: tsk
-  shape: knyte ruta pinnar
+  shape: knyte ruta pinnar ringar korg
   filler: >-
     afrikansk åkern äkta äldre aldrig all alla allra allt alltid älskad än andra ångande ängen annan
     annat ännu anpassad anrättad ansvar använder aptit är år årets arom aromatisk årstidens äta
@@ -146,7 +146,7 @@ words:
     ishav island isländsk italien jagad jämtländsk järn jul just käk kalix kan kanna känsla karaff
     karaktär kärlek kärnad kärnat klädd klar klassisk klick klimatsmart klockan klyft klyfta klyftor
     knaperstekt knaprig knaprigt knippe kock kockens kök köket kökets köksmästarens kol kolv
-    kombination kommer komplett konfiterad konserverad kopp korg kort kostar kraftig krämighet krav
+    kombination kommer komplett konfiterad konserverad kopp kort kostar kraftig krämighet krav
     kravmärkt krisp krog krogens kronor kross kruka kryddad kula kung kungs kvalitet kväll kvällens
     kyld läcker lag låg lagad lagas lagom lagrad land lång långbakad länge långlagrad långsamt
     lantlig lätt len lena leverantör levereras lindad lindat linfångad lite ljumma ljummet ljus
@@ -163,14 +163,14 @@ words:
     passar passerad pensionär penslad pepprig perfekt personal plats platt plockad populär portion
     premium pressad pris producenter produkt prova provensalsk puder pudrad pulver pur putsad
     rårörda råvara råvaror recept redan reducerad reduktion rejäl rekommenderar ren rensad
-    restaurang rik riklig riktig ringar ringlad rökeri rörd rörda rosa roslagen roslags rullad rund
-    rustik så sådan sådant saftig sälta samma sammetslen säsong säsongens sätt se sedan segt sen
-    servas serverad serverar serveras servering servitör siciliansk sida sidan sig signatur silad
-    sin sitt själv självplockad sjön sjuden sjudna ska skalad skall skåne skånsk skinn skinnfri
-    skiva skivor skog skogens skön skörd skördad skrov skrovet skum skummad skuren skuret slakteri
-    slungad smak smakar smakfull smakrik smaksatt smal småland småländsk smält smarrig smögen smulad
-    smulade snabb söder söderifrån solmogen solmogna som sommar sommarens somrig söndag sörmland
-    sort sorters sorts sötma späd späda spån spanien sparsamt special specialitet speciell spetsad
+    restaurang rik riklig riktig ringlad rökeri rörd rörda rosa roslagen roslags rullad rund rustik
+    så sådan sådant saftig sälta samma sammetslen säsong säsongens sätt se sedan segt sen servas
+    serverad serverar serveras servering servitör siciliansk sida sidan sig signatur silad sin sitt
+    själv självplockad sjön sjuden sjudna ska skalad skall skåne skånsk skinn skinnfri skiva skivor
+    skog skogens skön skörd skördad skrov skrovet skum skummad skuren skuret slakteri slungad smak
+    smakar smakfull smakrik smaksatt smal småland småländsk smält smarrig smögen smulad smulade
+    snabb söder söderifrån solmogen solmogna som sommar sommarens somrig söndag sörmland sort
+    sorters sorts sötma späd späda spån spanien sparsamt special specialitet speciell spetsad
     spritad spröd stad stänk staplad stavar stenugn stenugnsbakad stil stockholm stolthet stött
     stötta strö strödd stuk styck sugen sund super svensk sverige sydafrikansk sydindisk syra tack
     tål tappning tärningar tempererad textur texturer tid tidig till tillagad tillgänglig tillkommer
