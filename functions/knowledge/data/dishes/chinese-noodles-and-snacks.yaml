@@ -139,7 +139,7 @@ dishes:
     defining: rice 130, water 300
     usual: salt 1
     occasional: soy sauce, sesame oil, peanut, chicken stock, youtiao, dried scallop
-    names: { en: jook | rice congee, ru: конджи, th: โจ๊ก | ข้าวต้มกุ๊ย, zh: 粥 | 白粥 | 稀饭 | 砂锅粥 | 生滚粥 | 及第粥 | 棒渣粥 | 棒碴粥 | 棒子面粥 | 玉米碴粥 | 大碴粥 | 泡饭 | 糜, ja: おかゆ | お粥, id: bubur | bubur polos, ms: bubur | bubur nasi | bubur kosong | moi }
+    names: { en: jook | rice congee, ru: конджи, th: ข้าวต้มกุ๊ย, zh: 粥 | 白粥 | 稀饭 | 砂锅粥 | 生滚粥 | 及第粥 | 棒渣粥 | 棒碴粥 | 棒子面粥 | 玉米碴粥 | 大碴粥 | 泡饭 | 糜, ja: おかゆ | お粥, id: bubur | bubur polos, ms: bubur | bubur nasi | bubur kosong | moi }
   century egg and pork congee:
     like: congee
     defining: century egg 35, pork 45

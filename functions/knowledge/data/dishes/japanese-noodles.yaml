@@ -175,7 +175,7 @@ dishes:
     english: udon with raw egg
     defining: egg 55
     usual: mentsuyu 30
-    names: { ja: 釜玉うどん | 釜玉 | かまたま | 月見うどん | 釜バター | 釜玉バター }
+    names: { ja: 釜玉うどん | 釜玉 | かまたま | 月見うどん }
   soba soup:
     course: main
     method: boiled

@@ -28,7 +28,7 @@ dishes:
     defining: wheat flour 24, egg 20, red bean paste 42
     usual: sugar 14, honey 3
     occasional: milk
-    names: { zh: 铜锣烧 | 红豆烧, ja: どら焼き | どらやき | どら焼 | 生どら, ko: 도라야키, vi: bánh rán doremon | bánh rán doraemon | bánh doremon, th: โดรายากิ }
+    names: { zh: 铜锣烧 | 红豆烧, ja: どら焼き | どらやき | どら焼, ko: 도라야키, vi: bánh rán doremon | bánh rán doraemon | bánh doremon, th: โดรายากิ }
   taiyaki:
     course: dessert
     english: fish-shaped filled waffle

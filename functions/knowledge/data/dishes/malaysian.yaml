@@ -546,8 +546,8 @@ dishes:
     generic: true
     main: green mango
     english: Malay herb salad
-    usual: green mango 110, shallot 18, sambal belacan 14, lime juice 10, desiccated coconut 7, dried shrimp 4
-    occasional: peanut, fish sauce
+    usual: green mango 110, shallot 18, sambal belacan 14, lime juice 10, desiccated coconut 7, dried shrimp 4, fish sauce 5
+    occasional: peanut
     names: { ms: kerabu }
   dalca:
     course: side

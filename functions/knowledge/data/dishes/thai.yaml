@@ -1297,3 +1297,18 @@ dishes:
     usual: sugar 25, ice 120
     occasional: soy, sesame, evaporated milk
     names: { th: โอเลี้ยง | โอยั๊วะ | กาแฟดำ | กาแฟดำเย็น }
+
+  ba mee tom yum:
+    like: tom yum noodles
+    english: egg noodles in hot and sour soup
+    defining: egg noodles 180, rice noodles 0
+    names: { th: บะหมี่ต้มยำ }
+
+  jok:
+    like: congee
+    generic: true
+    main: ground pork
+    english: Thai rice porridge
+    usual: ground pork 60, soy sauce 6, ginger 5
+    occasional: egg
+    names: { th: โจ๊ก }
