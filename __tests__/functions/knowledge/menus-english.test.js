@@ -174,4 +174,24 @@ describe('English-language menus', () => {
       it(`${line}: ${drink}`, () => assert.equal(factsOf(`en: ${line}`).drink, drink));
     }
   });
+
+  describe('a name whose words are apart or turned round', () => {
+    itFinds([
+      ['en: Stuffed baby portobellos', 'gluten'],
+      ['en: Pickles (fried)', 'gluten'],
+      ['en: Potatoes, mashed', 'dairy'],
+      ['en: Fried > Okra', 'gluten'],
+      ['id: Mie > Goreng sapi', 'soy'],
+    ]);
+  });
+
+  describe('a word whose sense depends on its neighbour', () => {
+    itFinds([
+      ['en: Leeks mimosa', 'egg'],
+      ['en: Clam dip', 'shellfish dairy'],
+      ['en: Ham cob', 'gluten'],
+      ['en: Soufflés > Cointreau', 'egg'],
+      ['en: Coconut prawn curry', 'shellfish -gluten'],
+    ]);
+  });
 });

@@ -1,5 +1,13 @@
 import { isA, isAnyOf } from '../catalog/catalog.js';
-import { isAmong, isBread, isDish, isTopping } from '../catalog/kinship.js';
+import {
+  isAmong,
+  isBread,
+  isDish,
+  isDrink,
+  isFlavour,
+  isJustSauce,
+  isTopping,
+} from '../catalog/kinship.js';
 import { mentionsIn, termsIn } from '../line/line.js';
 import { isNarrowed } from '../plate/subject.js';
 
@@ -23,6 +31,8 @@ export const isSubstantial = ({ food }) =>
   isDish(food) ||
   isA(food, 'cheese') ||
   ['protein', 'starch', 'vegetable', 'fruit', 'drink', 'sweet'].includes(food.role);
+
+const isSpelledOut = ({ description }) => mentionsIn(description).length > 1;
 
 const hasCut = (phrases) => phrases.some(({ styles }) => styles.some(({ noun }) => noun));
 
@@ -64,11 +74,28 @@ function listsOnlyFillings({ line, heading, namedFoods }) {
 const isCutOfNothing = ({ line, namedFoods }) =>
   hasCut(line.name) && namedFoods.every((food) => !isSubstantial({ food }));
 
-/** A dessert called "Tartufo" is no mushroom, and a main called "Vodka sauce" is more than sauce. */
-function isOutOfPlace({ lead, heading }) {
+/** No dish is just ginger, no dessert a mushroom, and no main only "Vodka sauce". */
+function isOutOfPlace({ lead, heading, namedFoods }) {
   if (!lead) return false;
+  if (lead.role === 'seasoning' && namedFoods.every(isFlavour))
+    return !['drink', 'side'].includes(heading?.course);
   if (heading?.course === 'dessert') return isAmong(lead, ['meat', 'fish', 'vegetable']);
   return heading?.course === 'main' && !isSubstantial({ food: lead });
+}
+
+/** "Eggplant dip" and "Rum balls" say what they taste of, and not what they are made of. */
+const isOnlyFlavoured = ({ lead, line }) =>
+  Boolean(lead) &&
+  (isJustSauce(lead) || (isDrink(lead) && hasCut(line.name))) &&
+  !isSpelledOut(line);
+
+/** One word that is nearly an ingredient's name, or is one only abroad, is likelier a dish. */
+function isLoneGuess({ subject, line, namedFoods }) {
+  if (namedFoods.length !== 1 || subject?.food.kind !== 'ingredient' || isDrink(subject.food))
+    return false;
+  const { corrected, lang, text } = subject.term;
+  const isOneWord = termsIn(line.name).length === 1 && !text.includes(' ');
+  return isOneWord && (corrected || (line.lang === 'en' && lang !== 'en'));
 }
 
 /** "With tuna" does not say what is, where Polish "filet z dorsza" is a fillet of cod. */
@@ -83,7 +110,9 @@ function headOf(name) {
 
 /** "Roulé à la fraise" is more than strawberries, and does not say what is rolled. */
 const isShapeOfSomething = ({ line }) =>
-  termsIn(headOf(line.name)).some(({ meaning }) => meaning?.key === 'shape');
+  termsIn([...headOf(line.name), ...headOf(line.section)]).some(
+    ({ meaning }) => meaning?.key === 'shape',
+  );
 
 const isPartOfName = ({ meaning }) => Boolean(meaning) && !['unit', 'claim'].includes(meaning.kind);
 
@@ -96,7 +125,7 @@ function endsInCoinage({ line, course }) {
   const { meaning, text } = termsIn(head).findLast(isPartOfName) ?? {};
   if (line.lang !== 'en' || !meaning || meaning.key === 'cut') return false;
   if (['filler', 'size'].includes(meaning.kind) && PLURAL.test(text)) return true;
-  if (course === 'drink' || mentionsIn(line.description).length > 1) return false;
+  if (course === 'drink' || isSpelledOut(line)) return false;
   const isIdle = ['filler', 'cuisine'].includes(meaning.kind) || meaning.key === 'menu';
   return isIdle && mentionsIn(head).length > 0;
 }
@@ -114,6 +143,8 @@ const SIGNS_OF_A_DISH = [
   endsInCoinage,
   isMeasuredAcross,
   isOutOfPlace,
+  isOnlyFlavoured,
+  isLoneGuess,
   isOnlyServedWith,
 ];
 

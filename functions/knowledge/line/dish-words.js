@@ -1,10 +1,15 @@
 import { isFood } from '../catalog/catalog.js';
-import { isAmong, isDish } from '../catalog/kinship.js';
+import { areKin, isAmong, isDish, isKindOf } from '../catalog/kinship.js';
 import { SCRIPTS } from '../languages.js';
 import { createTerm } from '../lexicon/term.js';
 
+/** Before a food, these make the name of a recipe. */
+const RECIPE_WORDS = ['stuffed', 'creamed', 'scalloped', 'mashed'];
+
 const reread = (terms, word, meaning) =>
-  meaning ? terms.map((term) => (term === word ? { ...term, meaning } : term)) : terms;
+  meaning
+    ? terms.map((term) => (term === word ? { ...term, meaning, unknown: false } : term))
+    : terms;
 
 const foodsIn = (terms) => terms.map(({ meaning }) => meaning).filter(isFood);
 
@@ -32,7 +37,8 @@ function withMethodNames(terms) {
 export function createDishWords({ find }, { standsFor, initials }) {
   const ruleByWord = new Map(standsFor.flatMap((rule) => rule.words.map((word) => [word, rule])));
 
-  function fits({ means, after, alone }, word, terms) {
+  function fits({ means, after, alone, langs = ['en'] }, word, terms) {
+    if (SCRIPTS.latin.includes(word.lang) && !langs.includes(word.lang)) return false;
     const opening = openingOf(terms, { acrossLists: Boolean(after) });
     const at = opening.indexOf(word);
     const isNoun = ({ meaning }) => isFood(meaning) || meaning?.noun;
@@ -50,10 +56,7 @@ export function createDishWords({ find }, { standsFor, initials }) {
   /** "Turkey chili" is a stew, where "chili turkey" is not; and a filet of nothing else is beef. */
   function withShortNames(terms) {
     const word = terms.findLast(
-      (term) =>
-        (term.lang === 'en' || !SCRIPTS.latin.includes(term.lang)) &&
-        ruleByWord.has(term.text) &&
-        fits(ruleByWord.get(term.text), term, terms),
+      (term) => ruleByWord.has(term.text) && fits(ruleByWord.get(term.text), term, terms),
     );
     return word ? reread(terms, word, find(ruleByWord.get(word.text).means)) : terms;
   }
@@ -69,6 +72,23 @@ export function createDishWords({ find }, { standsFor, initials }) {
     return word ? reread(terms, word, together(word)) : terms;
   }
 
+  /** "Stuffed baby portobellos" are stuffed mushrooms. */
+  function withStyledNames(terms) {
+    const opening = openingOf(terms, { acrossLists: false });
+    const [food, another] = foodsIn(opening).toReversed();
+    if (food?.kind !== 'ingredient' || (another && !areKin(food, another))) return terms;
+    for (const word of opening.filter(
+      ({ lang, text }) => lang === 'en' && RECIPE_WORDS.includes(text),
+    )) {
+      const dish = food.lineage
+        .filter((kin) => isKindOf(food, kin))
+        .map(({ key }) => find(`${word.text} ${key}s`) ?? find(`${word.text} ${key}`))
+        .find((found) => found && isDish(found));
+      if (dish) return reread(terms, word, dish);
+    }
+    return terms;
+  }
+
   /** The "X" of Brazilian "X-Bacon". */
   function withInitial(terms, lang) {
     const [first] = terms;
@@ -80,5 +100,5 @@ export function createDishWords({ find }, { standsFor, initials }) {
   }
 
   return (terms, lang) =>
-    withMethodNames(withPartedNames(withShortNames(withInitial(terms, lang))));
+    withMethodNames(withStyledNames(withPartedNames(withShortNames(withInitial(terms, lang)))));
 }

@@ -6,7 +6,7 @@ import { namedPart } from './part.js';
 const FATLESS = ['steamed', 'boiled', 'raw'];
 const DRY = [...FATLESS, 'grilled', 'roasted', 'baked'];
 const UNSEASONED_COURSES = ['dessert', 'drink'];
-const OF_ITS_KIND = 'dishes of this kind';
+export const OF_ITS_KIND = 'dishes of this kind';
 
 const stylesOf = ({ name }) => name.flatMap(({ styles }) => styles);
 

@@ -23,7 +23,8 @@ function couldBe(dish, lead, line) {
   }
   const foods = mentionsIn([...line.name, ...line.description]).map((mention) => mention.food);
   const isEaten = mentionsIn(line.name).length > 1 || foods.some(({ role }) => role === 'protein');
-  return !food || !isDrink(food) || isEaten || ['drink', 'dessert'].includes(dish.food.course);
+  const isDrunk = food && isDrink(food) && !isA(food, 'liqueur');
+  return !isDrunk || isEaten || ['drink', 'dessert'].includes(dish.food.course);
 }
 
 /** The soups of "Appetizers & soups". */

@@ -1,6 +1,6 @@
 import { isA, isAnyOf } from '../catalog/catalog.js';
 import { mentionsIn } from '../line/line.js';
-import { isDish, isDrink, isFlesh } from '../catalog/kinship.js';
+import { isAmong, isDish, isDrink, isFlesh } from '../catalog/kinship.js';
 import { headingOf } from './course.js';
 import { subjectOf } from './subject.js';
 
@@ -12,7 +12,7 @@ export function createTwins({ find }, { savoury, sweet, namesakes, beside }) {
     if (fillings.some((food) => isFlesh(food) || isAnyOf(food, savoury.foods))) {
       return find(savoury.dishes[mention.food.key]);
     }
-    const isSweet = fillings.every(({ role }) => role === 'fruit' || role === 'sweet');
+    const isSweet = fillings.every((food) => isAmong(food, ['fruit', 'sweet', 'coconut']));
     return isSweet && fillings.length > 0 ? find(sweet[mention.food.key]) : undefined;
   }
 

@@ -137,6 +137,7 @@ forms:
   - { words: *roll, titles: [], dish: filled roll, needs: [[cheese, egg, olive, herb, onion, garlic, seed]] }
   - { words: [slice], dish: pizza slice, leastNamed: 2, needs: [[meat, vegetable]] }
   - { words: [slice, finger], dish: dessert bar, leastNamed: 2, needs: [[fruit, sweet, tree nut]] }
+  - { words: [slice], titles: [], dish: dessert bar, needs: [[sweet, tree nut, custard, ginger, date]] }
   - words: [swirl, twist, knot, plait, lattice, crown, whirl, scroll]
     dish: danish pastry
     needs: [[fruit, tree nut, cinnamon, cardamom, cheese]]
@@ -181,6 +182,7 @@ beside:
   oats: { means: oat milk, course: drink }
   soy: { means: soy milk, course: drink }
   korean fried chicken: { means: chicken, dishes: [curry, masala curry, pad thai, pasta dish, burrito, quesadilla, taco, fried rice, risotto, kebab, steak, soup] }
+  coconut shrimp: { means: shrimp, dishes: [curry, masala curry, thai curry, soup, stew, ceviche] }
   sake: { means: salmon, dishes: [sushi, nigiri, maki, sashimi, sushi roll] }
 
 # A drink and a dish that go by one name. The section or the description tells which is meant.
@@ -188,13 +190,18 @@ namesakes:
   - [margarita, pizza margherita]
 
 # As the last noun of an English name, these words mean a dish: always, or when they stand `alone`,
-# or right `after` a food of certain families or roles.
+# or right `after` a food of certain families or roles. Latin letters are English, or of `langs`.
 standsFor:
   - { words: [酥], means: chinese flaky cake }
   - { words: [千层, 千層], means: cake, after: [fruit, sweet, drink, taro] }
   - { words: [순두부], means: sundubu jjigae, after: [protein, kimchi, cheese, mushroom] }
   - { words: [마요], means: chicken mayo rice, after: [protein] }
   - { words: [玉], means: okonomiyaki, after: [shellfish, pork, beef, cheese] }
+  - { words: [กระเทียม], means: pad kratiem, after: [protein] }
+  - { words: [순살], means: korean fried chicken, after: [sauce, topping, honey, garlic] }
+  - { words: [krém, krem], langs: [cs, pl], means: cream soup, after: [vegetable, potato, sweet potato, legume] }
+  - { words: [mimosa], langs: [en, fr], means: egg, after: [vegetable] }
+  - { words: [cob, cobs], means: filled roll, after: [protein, cheese, cured meat, french fries] }
   - { words: [chili, chilli], means: chili con carne }
   - { words: [calamari], means: fried calamari }
   - { words: [filet], means: beef tenderloin, alone: true }
@@ -203,6 +210,8 @@ standsFor:
   - { words: [bar, bars, square], means: dessert bar, after: [fruit, nut, oats] }
   - { words: [biscuit, biscuits], means: sweet biscuits, after: [chocolate, oats] }
   - { words: [loaf], means: quick bread, after: [fruit, sweet, tree nut, spice] }
+  - { words: [dip], means: savoury dip, after: [fish, shellfish, chicken, herb, pickle, corn] }
+  - { words: [patty, patties], means: fritter, after: [fish, shellfish, potato] }
   - { words: [flatbread], means: topped flatbread, after: [protein, cheese, vegetable, topping] }
   - { words: [wedge], means: wedge salad, after: [blue cheese, lettuce] }
   - { words: [queso], means: chips and queso }

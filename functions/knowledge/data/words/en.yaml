@@ -324,7 +324,7 @@ words:
     boat circle jar pop pouch square tower log logs dome nest cloud pillow pillows bundle bundles
     triangle triangles pyramid spiral coins planks wheel wheels moons bomb blossom petals stack
     stacker crispers zingers dunkers rollers twisters whip fluff snow crunchers shooters lollipop
-    lollipops lollies
+    lollipops lollies squares
   producer: >-
     farm farms creamery vineyard vineyards winery cellars estate orchard orchards brewery brewing
     valley creek river bay acres gardens hills brothers bros co company
@@ -504,7 +504,7 @@ words:
   bakery: bakery baked-goods pastries breads
   desserts: >-
     desserts dessert sweets puddings treats afters sweet-treats cakes sweet-endings sweet-finish
-    something-sweet happy-endings sweet-tooth deserts
+    something-sweet happy-endings sweet-tooth deserts sweet-things puds sweet-stuff sweet-bites
   drinks: >-
     drinks drink beverages beverage cocktails mocktails wines beers spirits soft-drinks hot-drinks
     coffees teas juices smoothies shakes on-tap draft draught wine-list by-the-glass aperitifs
