@@ -204,7 +204,7 @@ dishes:
     pieces: 8
     defining: sushi rice 140, nori 2
     usual: avocado 30, cucumber 28, carrot 16, sesame 2, soy sauce 6
-    names: { en: vegetable maki | veggie maki | yasai maki | avocado roll | avocado maki }
+    names: { en: vegetable maki | veggie maki | yasai maki | avocado roll | avocado maki | avocado nigiri | cucumber nigiri | asparagus nigiri | shiitake nigiri | eggplant nigiri }
   deep-fried sushi roll:
     like: philadelphia roll
     method: deep-fried

@@ -213,7 +213,7 @@ sauvignon blanc:
   is: white wine
   usda: 173201
   per100g: { kcal: 81, protein: 0.1, carb: 2.1, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 10.3 }
-  names: { en: sauvignon | sancerre | pouilly-fumé | fumé blanc, ru: совиньон блан | совиньон, bg: совиньон блан | совиньон, zh: 长相思, uk: совіньйон блан, he: סוביניון בלאן | סובניון בלאן | סוביניון | סובניון }
+  names: { en: sauvignon | sancerre | pouilly-fumé | fumé blanc | oyster bay sauvignon blanc | oyster bay sauvignon, ru: совиньон блан | совиньон, bg: совиньон блан | совиньон, zh: 长相思, uk: совіньйон блан, he: סוביניון בלאן | סובניון בלאן | סוביניון | סובניון }
 
 pinot grigio:
   is: white wine

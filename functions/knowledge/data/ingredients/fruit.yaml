@@ -73,14 +73,14 @@ quince:
   usda: 168163
   per100g: { kcal: 57, protein: 0.4, carb: 15.3, fat: 0.1, fibre: 1.9, sugar: 0, sodium: 4 }
   serving: 40
-  names: { en: membrillo | quince paste | quince cheese, es: membrillo, fr: coing | pâte de coing, it: mela cotogna, de: quitte, pt: marmelo, nl: kweepeer, sv: kvitten, pl: pigwa, cs: kdoule, ru: айва, uk: айва, bg: дюля, el: κυδώνι, tr: ayva, ar: سفرجل, he: חבוש, hi: बिही, th: ควินซ์, vi: mộc qua, id: kuins, ms: kuins, zh: 榅桲, ja: マルメロ, ko: 모과 }
+  names: { en: membrillo | quince paste | quince cheese | damson cheese, es: membrillo, fr: coing | pâte de coing, it: mela cotogna, de: quitte, pt: marmelo, nl: kweepeer, sv: kvitten, pl: pigwa, cs: kdoule, ru: айва, uk: айва, bg: дюля, el: κυδώνι, tr: ayva, ar: سفرجل, he: חבוש, hi: बिही, th: ควินซ์, vi: mộc qua, id: kuins, ms: kuins, zh: 榅桲, ja: マルメロ, ko: 모과 }
 
 peach:
   is: fruit
   usda: 169928
   per100g: { kcal: 39, protein: 0.9, carb: 9.5, fat: 0.3, fibre: 1.5, sugar: 8.4, sodium: 0 }
   tags: [fodmap]
-  names: { en: white peach | peachy, es: melocotón | durazno, fr: pêche, it: pesca | pesche, de: pfirsich, pt: pêssego, nl: perzik, sv: persika, pl: brzoskwinia | brzoskwiniowy, cs: broskev | broskvový | broskví | broskve, ru: персик | персиковый, uk: персик | персиковий, bg: праскова, el: ροδάκινο, tr: şeftali, ar: خوخ | دراق, he: אפרסק, hi: आड़ू | पीच, th: พีช | ลูกท้อ, vi: đào | đào miếng, id: persik, ms: pic, zh: 桃 | 桃子 | 水蜜桃 | 蜜桃 | 黄桃 | 白桃, ja: 桃 | ピーチ | 白桃, ko: 복숭아 | 피치 | 황도 | 백도 | 천도복숭아 }
+  names: { en: white peach | peachy | doughnut peach | donut peach, es: melocotón | durazno, fr: pêche, it: pesca | pesche, de: pfirsich, pt: pêssego, nl: perzik, sv: persika, pl: brzoskwinia | brzoskwiniowy, cs: broskev | broskvový | broskví | broskve, ru: персик | персиковый, uk: персик | персиковий, bg: праскова, el: ροδάκινο, tr: şeftali, ar: خوخ | دراق, he: אפרסק, hi: आड़ू | पीच, th: พีช | ลูกท้อ, vi: đào | đào miếng, id: persik, ms: pic, zh: 桃 | 桃子 | 水蜜桃 | 蜜桃 | 黄桃 | 白桃, ja: 桃 | ピーチ | 白桃, ko: 복숭아 | 피치 | 황도 | 백도 | 천도복숭아 }
 
 nectarine:
   is: peach

@@ -165,7 +165,7 @@ veal:
   is: beef
   usda: 173816
   per100g: { kcal: 231, protein: 30.1, carb: 0, fat: 11.4, fibre: 0, sugar: 0, sodium: 87 }
-  names: { en: calf | veal chop | veal loin | rose veal | milk-fed veal, es: ternera | nuez de ternera, fr: veau | noix de veau | tendron | quasi de veau | grenadin, it: vitello | vitella | noce di vitello | nodino | nodino di vitello, de: kalb | kalbs | kalbfleisch | kalbsnuss | kalbsnüsschen, pt: vitela | vitelo, nl: kalf | kalfs | kalfsvlees, sv: kalv, pl: cielęcina | cielęcy, cs: telecí, ru: телятина | телячий, uk: телятина | телячий, bg: телешко | телешки | тел | млечно теле | млечно телешко, el: μοσχαράκι γάλακτος | μοσχάρι γάλακτος, tr: süt dana | süt danası, ar: عجل | لحم عجل | بتلو, he: עגל | עגל חלב, hi: बछड़े का मांस, th: เนื้อลูกวัว, vi: bê | thịt bê, id: daging sapi muda, ms: daging anak lembu, zh: 小牛肉, ja: 仔牛 | 子牛, ko: 송아지 }
+  names: { en: calf | veal chop | veal loin | rose veal | milk-fed veal | veal scallop | scallop of veal | scallops of veal, es: ternera | nuez de ternera, fr: veau | noix de veau | tendron | quasi de veau | grenadin, it: vitello | vitella | noce di vitello | nodino | nodino di vitello, de: kalb | kalbs | kalbfleisch | kalbsnuss | kalbsnüsschen, pt: vitela | vitelo, nl: kalf | kalfs | kalfsvlees, sv: kalv, pl: cielęcina | cielęcy, cs: telecí, ru: телятина | телячий, uk: телятина | телячий, bg: телешко | телешки | тел | млечно теле | млечно телешко, el: μοσχαράκι γάλακτος | μοσχάρι γάλακτος, tr: süt dana | süt danası, ar: عجل | لحم عجل | بتلو, he: עגל | עגל חלב, hi: बछड़े का मांस, th: เนื้อลูกวัว, vi: bê | thịt bê, id: daging sapi muda, ms: daging anak lembu, zh: 小牛肉, ja: 仔牛 | 子牛, ko: 송아지 }
 
 veal shank:
   is: veal
