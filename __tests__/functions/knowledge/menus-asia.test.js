@@ -6,6 +6,7 @@ describe('Vietnamese menus', () => {
   itFinds([
     ['vi: KEM XOÀI', 'dairy'],
     ['vi: Kem vani', 'dairy'],
+    ['vi: Cơm gà + trung', 'egg'],
     ['vi: Xoi lac', 'peanuts'],
     ['vi: SỮA DÂU', 'dairy'],
     ['vi: Sườn bơ tỏi', 'dairy'],

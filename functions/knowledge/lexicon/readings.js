@@ -9,6 +9,9 @@ const SHORT = 4;
 export const LENDERS = ['es', 'fr', 'it', 'de', 'pt'];
 const HARMLESS = new Set(['of', 'with', 'in', 'and', 'filler']);
 
+/** Their menus take plain foods from English and Italian only: "Hokkaido" is no German pumpkin. */
+const FAR_FROM_EUROPE = ['id', 'ms', 'vi'];
+
 /** With no accents, "bo" is likelier beef than butter. */
 const PRECEDENCE = { grammar: 0, protein: 1, food: 2, cuisine: 3, heading: 4, filler: 5 };
 
@@ -23,8 +26,10 @@ function languageCost(lang, { langs }) {
   return rank < 0 ? FOREIGN_COST : Math.min(rank * COST_PER_RANK, MOST_FOR_RANK);
 }
 
-function mayBeBorrowed({ spelled, folded, lang, meaning }, text, script) {
+function mayBeBorrowed({ spelled, folded, lang, meaning }, { text, script }, { langs, settled }) {
   if (script !== 'latin') return !meaning.denies;
+  const isPlainFood = meaning.kind === 'ingredient' && meaning.allergens.length === 0;
+  if (isPlainFood && settled && FAR_FROM_EUROPE.includes(langs[0]) && lang !== 'it') return false;
   if (HARMLESS.has(meaning.key)) return LENDERS.includes(lang);
   return folded.length > SHORT || (folded.length === SHORT && spelled === text);
 }
@@ -33,7 +38,9 @@ function mayBeBorrowed({ spelled, folded, lang, meaning }, text, script) {
 function byAccents(entries, text, { accented }) {
   const printed = accentsOf(text);
   const same = entries.filter(({ spelled }) => accentsOf(spelled) === printed);
-  if (same.length > 0 && (printed || accented)) return same;
+  // Even among accents, a bare "trung" is likelier "trứng", egg, than the word for "middle".
+  const saysLittle = same.every(({ lang, meaning }) => lang === 'vi' && meaning.kind === 'filler');
+  if (same.length > 0 && (printed || (accented && !saysLittle))) return same;
   const fuller = entries.filter(
     (entry) =>
       !same.includes(entry) &&
@@ -106,7 +113,7 @@ export function chooseReading(entries, word, context) {
   const others = entries.filter(
     (entry) =>
       !own.includes(entry) &&
-      (context.langs.includes(entry.lang) || mayBeBorrowed(entry, word.text, word.script)),
+      (context.langs.includes(entry.lang) || mayBeBorrowed(entry, word, context)),
   );
   const costs = others.map(({ lang }) => languageCost(lang, context));
   for (const cost of costs.toSorted((a, b) => a - b)) {

@@ -10,8 +10,16 @@ const HIRAGANA = /^[ぁ-ゖ]$/;
 const HAN = /\p{sc=Han}/u;
 
 const SHORTEST_NAME = 2;
+const SHORTEST_CLAUSE = 4;
 
-const FILLER = { key: 'filler', kind: 'filler' };
+export const FILLER = { key: 'filler', kind: 'filler' };
+
+const textOf = (terms) => terms.map(({ text }) => text).join('');
+
+function isWrittenWith(letters) {
+  const allowed = new Set(letters);
+  return (text) => [...toSimplified(text)].every((letter) => allowed.has(letter));
+}
 
 /** Joins neighbouring unknown letters, and the chance matches between them, into one term. */
 function mergeUnknown(terms) {
@@ -46,33 +54,39 @@ function wordsOf(terms) {
 }
 
 /** Settles the letters of a run that no listed word covers. */
-export function createUnreadSettler({ ofProperNames, verbEndings }) {
+export function createUnreadSettler({ ofProperNames, ofProse, verbEndings }) {
   const verb = new RegExp(`(?:${verbEndings.replace(/\s+/g, '|')})$`);
-  const nameLetters = new Set(ofProperNames);
+  const inNames = isWrittenWith(ofProperNames);
+  const inProse = isWrittenWith(ofProperNames + ofProse);
 
   /**
    * The 岐山 of 岐山臊子面. After the first food such letters may be part of its name, and so they
    * may before a lone character: 伊達巻 is an omelette, and no kind of 巻, a sushi roll.
    */
   function isProperName({ unknown, text }, i, terms) {
-    if (!unknown || ![...toSimplified(text)].every((letter) => nameLetters.has(letter)))
-      return false;
+    if (!unknown || !inNames(text)) return false;
     const length = text.length + [terms[i - 1], terms[i + 1]].filter(mayBeInName).length;
     const foods = terms.filter(({ meaning }) => isFood(meaning));
-    const named = foods.map((food) => food.text).join('');
-    return Math.min(length, named.length) >= SHORTEST_NAME && terms.indexOf(foods[0]) > i;
+    return Math.min(length, textOf(foods).length) >= SHORTEST_NAME && terms.indexOf(foods[0]) > i;
   }
 
   /** The radish 무 is in 버무려서, "tossed", only by chance. */
   function asVerb(word) {
-    const text = word.map((term) => term.text).join('');
+    const text = textOf(word);
     const holdsFood = word.some((term) => isFood(term.meaning) && !BRIEF.test(term.text));
     const isVerb = word.some(({ unknown }) => unknown) && verb.test(text) && !holdsFood;
     return isVerb ? createTerm({ text, meaning: FILLER, lang: 'ko' }) : word;
   }
 
+  /** A clause with no food in it, and no character that could be part of one. */
+  function asProse(terms) {
+    const isPlain = ({ unknown, text, meaning }) => (unknown ? inProse(text) : !isFood(meaning));
+    if (textOf(terms).length < SHORTEST_CLAUSE || !terms.every(isPlain)) return terms;
+    return terms.map((term) => (term.unknown ? createTerm({ ...term, meaning: FILLER }) : term));
+  }
+
   return (terms) =>
-    wordsOf(mergeUnknown(terms))
+    wordsOf(asProse(mergeUnknown(terms)))
       .flatMap(asVerb)
       .filter((term, i, all) => !isEnding(term, all[i - 1]))
       .map((term, i, all) => (isProperName(term, i, all) ? { ...term, possessive: true } : term));

@@ -5,8 +5,9 @@ import { withOverlaps } from './overlaps.js';
 import { chooseReading } from './readings.js';
 import { createTerm } from './term.js';
 import { BRIEF, createUnreadSettler } from './unread.js';
+import { createVerbFinder } from './verbs.js';
 
-const COST = { term: 1, brief: 0.25, acrossSpace: 0.2, misread: 0.7, unknown: 1.8 };
+const COST = { term: 1, brief: 0.25, acrossSpace: 0.2, misread: 0.7, verb: 2.6, unknown: 1.8 };
 
 const LONGEST_ALIKE = { han: 10, hangul: 10, thai: 16 };
 /** With more unknown letters than this, a run is not a misread name. */
@@ -85,6 +86,7 @@ export function createUnspacedReader(indexOf, lookalikes, letterRules) {
   const near = createNearTerms(lookalikes);
   const byEar = createNearTerms(letterRules.soundalikes, new RegExp(letterRules.unheard, 'g'));
   const settle = createUnreadSettler(letterRules);
+  const verbsIn = createVerbFinder(letterRules);
   const termsOf = (steps, listed) => settle(withOverlaps(steps, listed));
 
   function listedSteps(run, { terms, longest }, context) {
@@ -143,6 +145,7 @@ export function createUnspacedReader(indexOf, lookalikes, letterRules) {
   return function readUnspaced(token, context) {
     const run = toRun(token);
     const listed = listedSteps(run, indexOf(run.script), context);
+    for (const verb of verbsIn(run, listed)) listed[verb.from].push({ ...verb, cost: COST.verb });
     const steps = cheapestPath(listed.length, (from) => listed[from]);
     const unread = unreadIn(steps);
     const repairable = unread.length > 0 && unread.length <= MOST_REPAIRED;

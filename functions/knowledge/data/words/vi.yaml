@@ -20,7 +20,7 @@ words:
   roasted: quay rô-ti
   steamed: hấp
   boiled: luộc trần chần trụng nhúng
-  braised: kho hầm om rim tiềm nấu tần um
+  braised: kho hầm om rim tiềm nấu tần um ninh
   smoked: xông-khói hun-khói
   raw: sống tái
   breaded: chiên-xù xù tẩm-bột-xù
@@ -77,48 +77,61 @@ words:
   desserts: tráng-miệng
   drinks: đồ-uống thức-uống giải-khát nước-uống nước-ép đá-xay nước-ngọt cà-phê cafe nước-giải-khát
   filler: >-
-    á ai alaska an-giang an-toàn anh ăn ấm ấm-áp ấn-tượng âu bà bà-ngoại ba-vì baby bạc-liêu bạn
-    bán-chạy bản-đá bản-gang bạn-thân bào bao-no bảo-quản bát bảy-màu bắc bắc-kinh bằng bắt-mắt bận
-    bé béo béo-ngậy bên bên-ngoài bến-tre bên-trong bếp bí-quyết bịch biển biên-hòa biệt bình
-    bình-an bình-dân bình-dương bình-định bình-thường bó bóc bóc-vỏ bổ bổ-dưỡng bông bùi bụng
-    buổi-sáng buổi-tối buổi-trưa buôn-mê búp bữa ca cà-mau các các-loại cảm-giác cam-ranh canada
-    càng cạnh cao-bằng cao-cấp cát-bà cát-tường căng-bụng cặp cắt cầm cân-bằng cần-thơ cấp cấp-độ
+    á ạ ai alaska an-giang an-toàn anh áp-dụng ăn ấm ấm-áp ấm-bụng ấn-tượng âu bà bà-ngoại ba-vì
+    baby bạc-liêu bạn bạn-bè bán-chạy bản-đá bản-gang bạn-thân bào bao-bì bao-nhiêu bao-no bảo-quản
+    bát bảy-màu bắc bắc-kinh bằng bắt-mắt bắt-miệng bận bé béo béo-bùi béo-ngậy bên bên-ngoài
+    bến-tre bên-trong bếp bị bí-quyết bịch biển biên-hòa biệt bình bình-an bình-dân bình-dương
+    bình-định bình-thường bó bỏ-lỡ bóc bóc-vỏ bổ bổ-dưỡng bông bởi bùi bụng buổi-sáng buổi-tối
+    buổi-trưa buôn-mê búp bữa ca cà-mau các các-loại cảm-giác cảm-nhận cảm-ơn cam-ranh canada càng
+    cạnh cao-bằng cao-cấp cát-bà cát-tường căng-bụng cặp cắt cầm cân-bằng cần-thơ cấp cấp-độ cầu-kỳ
     cầu-mống chai chào chảo chảy chặt chân chất-lượng châu-đốc chén chế-biến chỉ chị chiều chính
-    chính-hiệu cho chọn chọn-lọc chợ chợ-huyện chợ-lớn chú chú-tư chuẩn chuẩn-vị chung chút chuyên
-    chuyện có combo còn cô cổ cô-ba cổ-điển cốc côn-đảo công-thức cỡ cũ củ-chi của cùi cũng
-    cung-đình cung-hỷ cuối cửa-hàng cửa-lò cực cực-ngon da dai dạng dành dân-chài dân-dã dân-tộc dẻo
-    dễ-ăn dì dĩa dinh-dưỡng dịu dùng dưới đã đa-dạng đà-lạt đà-nẵng đại đại-bổ đại-dương đại-gia
-    đài-loan đảm-bảo đặc đặc-biệt đặc-sản đặc-trưng đặt đẫm đậm đậm-đà đậm-vị đất đầu đầu-bếp đầy
-    đầy-đủ đem đẹp đệ-nhất đế-vương đêm đến đi đĩa điểm điện-biên đoàn-viên đóng độ đồ-sơn độc-đáo
-    độc-quyền đôi đông đồng đông-lạnh đồng-quê đồng-tháp đơn đơn-giản đủ đủ-loại đũa đuôi được
-    đường-phố full gác-bếp gang già giá gia-đình gia-lai gia-truyền giải-nhiệt giảm-giá giao giàu
-    giấy-bạc giòn-tan giúp giữ giữa gò-công góc góc-tư gói gọi gọi-thêm gỡ hà-giang hạ-long hà-nội
-    hà-thành hà-tiên hài-hòa hải-phòng hàng hạnh-phúc hảo-hạng hấp-dẫn hè hết hiện-đại hoa hòa-bình
-    hòa-quyện hoàn-hảo hoàn-toàn hoàng-cung hoang-dã hoàng-đế hoàng-gia hồ-tây hội hội-an hôm-nay
-    hồng hộp hơn hợp hũ huế hương hương-vị hữu-cơ ít kết-hợp khác khách khách-hàng khay khẩu-phần
-    khẩu-vị khi khoái-khẩu khoảng khổng-lồ không-xương khúc khủng khuyến-mãi kích-thước kiểu
-    kiểu-mới kon-tum kỹ là lá làm làng lạng làng-chài lạng-sơn lành-mạnh lào-cai lẻ lên lên-mâm lít
-    lọ loại loãng long-an long-hải lộc lột-vỏ lớp lu lửa lựa-chọn lửa-hồng lưng lượng lướt-ván lưu-ý
-    ly lý-sơn mang-đi mang-về mát-lạnh màu mắt mâm mẹ menu mềm mi-nhon miền-bắc miền-nam miễn-phí
-    miền-trung miệt-vườn mịn mình mỏng mộc-châu một mời mới mùa mùi múi mũi-né mỹ mỹ-tho na-uy nam
-    nam-bộ nam-định nauy này nắng năng-lượng nếu ngay ngày ngập ngậy nghệ-an ngoài ngoại ngọc ngon
-    ngọn ngọt-ngào ngũ-phúc ngũ-sắc nguyên nguyên-chất nguyên-con nguyên-liệu nguyên-múi ngư-ông nhà
-    nhà-hàng nha-trang nhanh nhạt nhập nhập-khẩu nhất nhật nhẹ nhẹ-nhàng nhí nhiệt-đới nhiều nhóm
-    nhớ nhuyễn như như-ý nhựa nia niêu ninh-bình non nóng-hổi nồi nồi-đất nổi-tiếng nồng nơi nụ núi
-    núp-lùm nữa nước ô-thum ông ống ông-già ống-lam ống-tre ở phan-rang phan-thiết phát-tài phần
-    phong-ba phong-cách phong-phú phố phổ-biến phố-cổ phồng phù-hợp phú-quốc phú-quý phú-yên phục-vụ
-    phút phương pleiku qua quà quá quán quảng-nam quảng-ngãi quảng-ninh quen quê quý quý-khách
-    quy-nhơn rạch-giá rainbow răng rất râu rẻ riêng rút-xương rừng sa-pa sạch sài-gòn sản-phẩm sáng
-    sao-hỏa sapa sắc sẵn sầm-sơn sần-sật sẽ set siêu siêu-khủng sinh-nhật sinh-viên size sóc-trăng
-    số sông sơ-chế sơn-la suất sum-vầy suối sự sử-dụng sức-khỏe ta tách tài-lộc tam-đảo tam-kỳ
-    tam-sắc tan tan-chảy tảng tay tay-cầm tặng tăng-lực tẩm tẩm-ướp tất-cả tây tây-bắc tây-nguyên
-    tây-ninh tên-lửa thả-vườn thái thái-lan than than-hoa than-tre thanh thành thanh-hóa thanh-mát
-    thành-phần thanh-trì tháp thau thần-thánh thật theo theo-mùa theo-thời-giá thích thích-hợp
-    thiên-nhiên thiết-bản thịnh-vượng thố thời-giá thời-gian thơm thơm-lừng thơm-ngon thu thủ-công
-    thuyền thử thức thực-phẩm thường thượng-hạng thưởng-thức tiệc tiện-lợi tiết-kiệm tiêu-chuẩn
-    tinh-tế tình-yêu toàn tô tộ tối tốt tơ trà-vinh trải-nghiệm tràn trảng-bàng trang-trí trên tròn
-    trọn-vẹn trong trọng-lượng trung truyền-thống trưa trước tuần túi tùy tuy-hòa tùy-thích
-    tuyển-chọn tuyệt tuyệt-hảo tuyệt-vời từ tự-chọn tứ-hải tự-nhiên tứ-quý từng tươi-ngon ủ ủ-mây úc
-    út uyên-ương ưa-thích ưu-đãi vàng-ươm vào văn-phòng vẫn vân-đình vây về vì vị vỉa-hè vĩnh-long
-    vip vỏ vô-địch vua vui vui-lòng vui-vẻ vụn vũng-tàu vừa vừa-ăn vườn xịn xô xốp xuân xúc xứ xưa
-    yêu yêu-thích yêu-thương zip
+    chính-hiệu cho chọn chọn-lọc chợ chợ-huyện chợ-lớn chú chú-tư chua-nhẹ chuẩn chuẩn-vị chung
+    chúng-tôi chút chuyên chuyện chương-trình có combo còn cô cổ cô-ba cổ-điển cốc côn-đảo công-phu
+    công-thức cỡ cơ-thể cũ củ-chi của cùi cũng cung-đình cung-hỷ cuối cửa-hàng cửa-lò cực cực-kỳ
+    cực-ngon da dai dài dai-dai dạng dành dân-chài dân-dã dân-tộc dẻo dễ-ăn dì dĩa dinh-dưỡng dịu do
+    dùng dụng-cụ dung-tích dưới đã đa-dạng đà-lạt đà-nẵng đại đại-bổ đại-dương đại-gia đài-loan
+    đảm-bảo đang đáng đặc đặc-biệt đặc-điểm đặc-sản đặc-trưng đặt đặt-hàng đẫm đậm đậm-đà đậm-vị đất
+    đầu đầu-bếp đây đầy đầy-đủ đb đem đem-lại đẹp để đệ-nhất đế-vương đêm đến đều-vị đi đĩa điểm
+    điện-biên định-lượng đó đoàn-viên đóng đóng-gói độ đồ-sơn độc-đáo độc-quyền đôi đông đồng
+    đồng-đều đông-lạnh đồng-quê đồng-tháp đơn đơn-giản đơn-hàng đủ đủ-loại đũa đuôi đưa-cơm đừng
+    được đường-phố full gác-bếp gang ghi-chú ghiền gì già giá gia-đình gia-lai gia-truyền giải-nhiệt
+    giảm-giá giao giao-hàng giàu giấy-bạc giòn-tan giới-hạn giúp giữ giữ-nguyên giữa gò-công góc
+    góc-tư gói gọi gọi-thêm gỡ hà-giang hạ-long hà-nội hà-thành hà-tiên hài-hòa hải-phòng
+    hạn-sử-dụng hàng hàng-giờ hạnh-phúc hao-cơm hảo-hạng hâm-nóng hấp-dẫn hè hết hiện-đại hình-ảnh
+    hoa hòa-bình hòa-quyện hoàn-chỉnh hoàn-hảo hoàn-toàn hoàng-cung hoang-dã hoàng-đế hoàng-gia
+    hồ-tây hỗ-trợ hội hội-an hôm-nay hồng hộp hơi hơn hợp hũ huế hương hướng-dẫn hương-vị hữu-cơ ít
+    kết-hợp khá khác khách khách-hàng khay khẩu-phần khẩu-vị khéo-léo khi khiến khó-cưỡng khó-quên
+    khoái-khẩu khoảng khối-lượng khổng-lồ không-xương khúc khủng khuyến-mãi kia kích-thích
+    kích-thước kiểu kiểu-mới kinh-nghiệm kon-tum kỹ kỹ-lưỡng là lá lạ-miệng làm làn-da làng lạng
+    làng-chài lạng-sơn lành-mạnh lào-cai lắm lần lâu-đời lâu-năm lẻ lên lên-mâm liên-hệ lít lọ loại
+    loãng long-an long-hải lộc lột-vỏ lớp lu luôn lửa lựa-chọn lửa-hồng lưng lượng lướt-ván lưu-ý ly
+    lý-sơn lý-tưởng mà mang-đến mang-đi mang-lại mang-tính mang-về mát mát-lạnh màu mắt mâm mẹ menu
+    mê-ly mềm mềm-mại mềm-mịn mi-nhon miền-bắc miền-nam miễn-phí miền-trung miệt-vườn mịn mình
+    minh-họa mọi mọi-người mỏng mộc-châu mỗi một mời mới mới-lạ mùa mùi múi mũi-né muốn muỗng mức-độ
+    mức-đường mỹ mỹ-tho na-uy nam nam-bộ nam-định nào nauy này nắng năng-lượng nên nếu ngay ngày
+    ngập ngậy nghệ-an ngoài ngoại ngoài-ra ngọc ngon ngọn ngọt-dịu ngọt-ngào ngọt-thanh ngũ-phúc
+    ngũ-sắc nguồn-gốc nguyên nguyên-chất nguyên-con nguyên-liệu nguyên-múi ngư-ông người-lớn nha nhà
+    nhà-hàng nha-trang nhanh nhạt nhau nhân-viên nhập nhập-khẩu nhất nhật nhé nhẹ nhẹ-nhàng nhí
+    nhiệt-độ nhiệt-đới nhiều nhiều-giờ nhiều-năm nhóm nhớ nhuyễn như như-ý nhựa nhưng những nia niêu
+    ninh-bình no no-nê non nóng-hổi nồi nổi-bật nồi-đất nổi-tiếng nồng nơi nụ núi núp-lùm nữa nước
+    okinawa ô-thum ông ống ông-già ống-lam ống-tre ở phải phan-rang phan-thiết phát-tài phần phí
+    phong-ba phong-cách phong-phú phố phổ-biến phố-cổ phồng phù-hợp phú-quốc phú-quý phụ-thu phú-yên
+    phục-vụ phút phương pleiku qua quà quá quán quảng-nam quảng-ngãi quảng-ninh quen quen-thuộc quê
+    quý quý-khách quy-nhơn rạch-giá rainbow răng rất râu rẻ riêng rút-xương rừng sa-pa sạch sài-gòn
+    sản-phẩm sáng sánh sánh-mịn sao-hỏa sapa sau sắc sẵn sắp sầm-sơn sần-sật sẽ set siêu siêu-khủng
+    sinh-nhật sinh-viên size sóc-trăng số số-lượng sông sơ-chế sơn-la suất sum-vầy suối suốt sự
+    sử-dụng sức-khỏe ta tách tài-lộc tam-đảo tam-kỳ tam-sắc tan tan-chảy tảng tạo tạo-nên tay
+    tay-cầm tặng tăng-lực tẩm tâm-huyết tẩm-ướp tất-cả tây tây-bắc tây-nguyên tây-ninh tên-lửa
+    thả-vườn thái thái-lan tham-khảo than than-hoa than-tre tháng thanh thành thanh-hóa thanh-lọc
+    thanh-mát thành-phần thanh-trì tháp thau thay-đổi thấm thấm-đẫm thấm-vị thần-thánh thật theo
+    theo-mùa theo-thời-giá thì thích thích-hợp thiên-nhiên thiết-bản thịnh-vượng thố thông-báo
+    thông-cảm thời-giá thời-gian thơm thơm-lừng thơm-ngon thơm-nức thơm-phức thu thủ-công thuế
+    thuyền thử thức thực-khách thực-phẩm thực-tế thường thượng-hạng thưởng-thức tỉ-mỉ tiệc tiện-lợi
+    tiếng tiết-kiệm tiêu-chuẩn tính-chất tinh-tế tình-yêu toàn tô tộ tối tối-đa tối-thiểu tốt tơ
+    trà-vinh trải-nghiệm tràn trảng-bàng trang-trí trẻ trên tròn trọn-vẹn trong trong-khi
+    trọng-lượng trung trung-bình trung-hoa trung-quốc truyền-thống trưa trước tủ-lạnh tuần túi tùy
+    tuy-hòa tuy-nhiên tùy-thích tuyển tuyển-chọn tuyệt tuyệt-hảo tuyệt-vời từ tự-chọn tứ-hải
+    tự-nhiên tứ-quý từng tươi-ngon ủ ủ-mây úc út uyên-ương ưa-thích ưu-đãi ưu-tiên vàng-ươm vào
+    văn-phòng vẫn vận-chuyển vân-đình vây về vệ-sinh vì vị vị-giác vỉa-hè vĩnh-long vip vỏ vô-cùng
+    vô-địch vua vui vui-lòng vui-vẻ vụn vũng-tàu vừa vừa-ăn vừa-mới vườn xin xịn xin-lỗi xô xốp xuân
+    xuất-xứ xúc xứ xưa yêu yêu-cầu yêu-thích yêu-thương zip
