@@ -35,3 +35,22 @@ describe('English loans in Arabic fast food', () => {
     ['ar: برجر :: شيز، هاني ماسترد', 'gluten dairy egg'],
   ]);
 });
+
+describe('foreign foods spelled by ear', () => {
+  itFinds([
+    ['he: סלטימבוקה', 'dairy'],
+    ['ar: سباناكوبيتا', 'gluten dairy'],
+    ['hi: टॉर्टेलिनी', 'gluten egg'],
+  ]);
+});
+
+describe('dishes named like one of their ingredients', () => {
+  itFinds([
+    ['tr: Muzlu pasta', 'gluten egg dairy'],
+    ['tr: Fındık lahmacun', 'gluten -treeNuts'],
+    ['ar: كبة أرنبية', 'gluten sesame'],
+    ['ar: سماقية', 'sesame'],
+    ['he: כדורי שוקולד', 'gluten'],
+    ['hi: मिर्ची का सालन', 'peanuts sesame'],
+  ]);
+});

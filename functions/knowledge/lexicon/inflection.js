@@ -13,7 +13,14 @@ export function createGrammar(wordsOf) {
         .trim()
         .split(/\s+/)
         .map((affix) => affix.replace('-', ''));
-    const { inflection = [], prefixes, respell = {}, compounds, shortestStem } = wordsOf(lang);
+    const {
+      inflection = [],
+      prefixes,
+      respell = {},
+      compounds,
+      shortestStem,
+      words,
+    } = wordsOf(lang);
     const basesByEnding = new Map();
     for (const { suffixes, endings, bases } of inflection) {
       for (const ending of list(suffixes).flatMap((s) => list(endings).map((e) => s + e))) {
@@ -27,6 +34,8 @@ export function createGrammar(wordsOf) {
       longestEnding: Math.max(0, ...[...basesByEnding.keys()].map(({ length }) => length)),
       shortestStem: shortestStem ?? SHORTEST_STEM,
       prefixes: prefixes ? list(prefixes) : [],
+      // "Without" takes no ending: Polish "bezą" is meringue, and no form of "bez".
+      unbent: new Set(list(words.without)),
       respell: Object.entries(respell),
       compounds: compounds && {
         joints: list(compounds.joints),
@@ -38,12 +47,14 @@ export function createGrammar(wordsOf) {
   });
 
   /** Every word that gives this one by a change of ending, the least changed first. */
-  function basesOf(word, { basesByEnding, longestEnding }, shortestStem) {
+  function basesOf(word, { basesByEnding, longestEnding, unbent }, shortestStem) {
     const bases = [];
     const earliestCut = Math.max(shortestStem, word.length - longestEnding);
     for (let cut = word.length; cut >= earliestCut; cut--) {
-      for (const base of basesByEnding.get(word.slice(cut)) ?? [])
-        bases.push(word.slice(0, cut) + base);
+      for (const ending of basesByEnding.get(word.slice(cut)) ?? []) {
+        const base = word.slice(0, cut) + ending;
+        if (!unbent.has(base)) bases.push(base);
+      }
     }
     return bases;
   }

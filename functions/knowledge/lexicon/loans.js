@@ -7,7 +7,7 @@ const SHORTEST_BY_SOUND = { asPrinted: 6, bent: 7 };
 /** A longer name is translated, or borrowed a word at a time. */
 const LONGEST_BY_SOUND = 12;
 /** With fewer, a script that leaves out vowels matches by chance. */
-const FEWEST_SOUNDS = 5;
+const FEWEST_SOUNDS = 6;
 
 const isLoan = ({ lang, spelled, meaning }) =>
   lang === 'en' &&
@@ -43,7 +43,8 @@ export function createLoanFinder(indexOf, grammar, { scripts, readings, unwritte
     for (const rules of Object.values(readings)) {
       const sounds = soundIn(rules, lost)(text).split('\n');
       sounds.forEach((sound, i) => {
-        if (sound.length >= FEWEST_SOUNDS && !bySound.has(sound)) bySound.set(sound, keys[i]);
+        const isDistinct = !lost || sound.length >= FEWEST_SOUNDS;
+        if (isDistinct && !bySound.has(sound)) bySound.set(sound, keys[i]);
       });
     }
     return bySound;

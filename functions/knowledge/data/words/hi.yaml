@@ -50,7 +50,7 @@ words:
   black: काला
   yellow: पीला
   leg: टंगड़ी लेग
-  platter: प्लैटर
+  platter: प्लैटर सिज़लर
   mini: मिनी
   small: छोटा
   half: हाफ आधा

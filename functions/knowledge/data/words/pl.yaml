@@ -24,6 +24,11 @@ inflection:
     bases: ec
   - endings: ia iu iowy iowa iowym iami
     bases: '-'
+  - endings: sku
+    bases: ski
+  - suffixes: eczk
+    endings: a i o ami iem
+    bases: a o ka ko
 words:
   with: z ze
   and: i oraz
@@ -48,29 +53,29 @@ words:
   dairy-free: bezmleczny
   alcohol-free: bezalkoholowy
   fried: smażony
-  pan-fried: z-patelni podsmażany
+  pan-fried: z-patelni podsmażany obsmażony obsmażany przysmażany
   sautéed: zasmażany
   grilled: grillowany z-grilla z-rusztu
   baked: z-pieca
-  roasted: pieczony
+  roasted: pieczony opiekany
   toasted: prażony
   steamed: na-parze z-pary
   boiled: gotowany z-wody
   braised: duszony sous-vide konfitowany wolno-gotowany
-  smoked: wędzony
+  smoked: wędzony podwędzany
   raw: surowy
   breaded: panierowany panierka
   battered: w-cieście
-  crispy: chrupiący
+  crispy: chrupiący na-chrupko
   gratinated: zapiekany
-  creamy: kremowy
+  creamy: kremowy zabielany
   buttered: maślany
   stuffed: faszerowany nadziewany
   glazed: glazurowany
-  marinated: marynowany
+  marinated: marynowany marynata
   caramelised: karmelizowany
   mashed: tłuczony
-  pickled: kiszony konserwowy małosolny
+  pickled: kiszony konserwowy małosolny piklowany
   salted: solony
   dried: suszony
   spicy: ostry pikantny
@@ -83,7 +88,7 @@ words:
   homemade: domowy swojski
   mixed: mieszany
   sliced: krojony plastry
-  shredded: szarpany tarty
+  shredded: szarpany tarty rwany
   minced: mielony siekany
   diced: w-kostkę
   red: czerwony
@@ -122,7 +127,7 @@ words:
   desserts: desery
   drinks: napoje wina piwa alkohole drinki napoje-gorące napoje-zimne trunki shoty
   shape: >-
-    sakiewka koszyczek rożek po a-la ala krążki roladka roladki rulonik ruloniki kieszonka koperta
+    sakiewka koszyczek rożek po ala krążki roladka roladki rulonik ruloniki kieszonka koperta
     trójkąciki gniazdko łódeczki kołderką pierzynce obtoczony koszyk zawijas zawijaniec ślimaczki
     wieża
   triple: potrójny
@@ -135,50 +140,52 @@ words:
   filler: >-
     aby akcent akompaniamencie aksamitny apetyczny argentyński aromat aromatyczny aromatyzowany
     atlantycki autentyczny autorski babci babciny babuni bacy bałtycki bardzo baru bawarsku baza
-    bazie beczki belgijski beskidzki bestseller bieszczadzki bogaty box brązowy bukiet butelka być
-    całość cały cena chłopski chłopsku chrupkość chudy chwila ciemny cieniutko cienki cienko cioci
-    codziennie codzienny coś czas cząstki często część czyli ćwiartka ćwiartki danie dekoracja
-    dekorowany delikatnie delikatniejszy delikatny delux dla długo do-tego do-wyboru dobry dobrze
-    dodatek dojrzały dojrzewający domowemu domu doprawiony doskonały dostawa dowolny drobno drobny
-    drwala drylowany duet duński dworski dzbanek dziadka dziecka dzień dziś egzotyczny ekologiczny
-    ekstra esencja esencjonalny farmerski filetowany filiżanka fioletowy firmowy forma formowany
-    gałązka gałka garnek garść gatunek gazdy gazowany gdański gęsty gigant głodomora godzin
-    gospodarstwo gospodarza gospodyni gość gotowy góralski górski gramów gratis gruby hit hodowli
-    holenderski idealny ilości inny intensywny irlandzki jak jako jakość jasny jeden jedyny
-    jesienny jest jeszcze jeziora juhasa już kamionce karafka karczmy kaszubski kaszubsku kaucja
-    kawałki każdy kieliszek kilka klasyczny klasyk kociołek kolorowy kompozycja konsystencja
-    kosteczki kostka kość krakowski krakowsku kresowy kręcony kropla krótko kruchy który kubek
-    kubełek kucharz kuchni kuchnia kufel kujawski kultowy kurpiowski kwiaty lany lasu legendarny
-    lekki lekko lepiony leśniczego leśny letni leżakowany listek listki liście litewsku lokalny
-    lokalu lubelski lux lwowsku łagodny łasucha łowicki ma macerowany mają małopolski mamy mazurski
-    miejsce miesiąca mieszanka mięciutki między miękki miks minut miseczka miska mistrza mix młody
-    młynarza mocny morski morza może myśliwski myśliwsku nadzienie najbardziej najlepszy
-    najsmaczniejszy najwyższy naprawdę nasączony nasz nasza naturalny nazwa niebanalny niebieski
-    niedzielny niegazowany niepowtarzalny niezwykły norweski nowoczesny nowość nowozelandzki nowy
-    nuta nutą obok obrany obsypany oczekiwania odrobina oferta ogniu ogród ogródka około okrągły
-    opakowanie oprószony oryginalny orzeźwiający osobno otulony owinięty ozdobiony pachnący
-    pałeczki parzony paseczki patelnia pełen pełny piekarni pierwszy piękny plaster plasterki
-    pochodzący podajemy podawany podgrzany podhalański podlaski podstawowy pojemnik pokrojony
-    pokryty polany polecamy polecany polski połączenie połączony połówka pomorski ponad popularny
-    porcja posiekany posiłek posypany powoli poznański poznańsku pożywny prawdziwy produkt promocja
-    propozycja prosto prosty przekładany przepis przepyszny przez przy przygotowany przygotowujemy
-    przygotowywany przykryty przyprawiony przyrządzony przysmak pudełko puszka puszysty pyszny
-    razem receptura regionalny regionu restauracja ręcznie rodzaj rodzinny roku rozdrobniony
-    rozgrzewający rozmiar roztopiony również różny różowy rumiany rybaka rzemieślniczy rzeźnika
-    rzymski sam samym są schłodzony selekcja selekcjonowany serwowany serwujemy sezon sezonowy się
-    skład składnik skomponowany skórą skóry skropiony słoik słupki słynny smaczny smak smakosza
-    smakowicie smakowity sobie soczysty soczyście solidny sołtysa specjalny specjał spiżarni sposób
-    sprawdzony spróbuj standardowy staropolski starty stary stawu stół studenta styl sudecki swój
-    sycący szczypta szef szefa szklanka szkło szkocki szlachecki szlachetny sztućce szwajcarski
-    szwedzki śląski średni średnica środku świąteczny świetny ta tacka tak także talerz te ten
-    teściowej tłoczony tłusty to towarzystwie tradycja tradycyjny treściwy trochę tutaj twój
-    tydzień tygrysi tylko typ typowy ubity uczta udekorowany ulubiony ułożony unikalny utarty
-    uzupełniony używamy waga wariacja warstwa warszawski warszawsku wasz według wewnątrz wędzarni
-    wiedeński wiedeńsku wiejski wiele wielkanocny wielki wielkopolski wielkość wierzchu więcej
-    wigilijny wiosenny wiórki własny wojskowy wolnego wolno wraz wszystkich wszystko wujka wybiegu
-    wybierz wyborny wyboru wybór wybrany wyciskany wyjątkowy wykonany wykończony wykwintny
-    wyłącznie wymieszany wynos wypas wyrabiany wyrazisty wyrób wyselekcjonowany wysoki wyśmienicie
-    wyśmienity wytrawny wzbogacony za zagrodowy zakładu zakopiański zakwasie zamów zamówienie
-    zapach zawierający zawijany zawinięty zawsze zbójnicki zdrowy zestaw ziarenka ziemi zimowy zł
-    złocisty złotnicki złoty zmiksowany znakomity zrobiony zwieńczony zwijany zwykły żeliwnej
-    żeliwny żydowsku
+    bazie beczki belgijski beskidzki bestseller bieszczadzki blanszowany bogaty box brązowy bukiet
+    butelka być całość cały cena chłopski chłopsku chrupkość chudy chwila ciemny cieniutko cienki
+    cienko cioci codziennie codzienny coś czas cząstki często część czyli ćwiartka ćwiartki danie
+    dekoracja dekorowany delikatnie delikatniejszy delikatny delux dla długo do-tego do-wyboru
+    dobry dobrze dodatek dojrzały dojrzewający domowemu domu doprawiony doskonały dostawa dowolny
+    drobno drobny drwala drylowany duet duński dworski dzbanek dziadka dziecka dzień dziś
+    egzotyczny ekologiczny ekstra esencja esencjonalny farmerski fermentowany filetowany filiżanka
+    fioletowy firmowy flambirowany forma formowany gałązka gałka garnek garść gatunek gazdy
+    gazowany gdański gęsty gigant głodomora godzin gospodarstwo gospodarza gospodyni gość gotowy
+    góralski górski gramów gratis gruby hit hodowli holenderski idealny ilości inny intensywny
+    irlandzki jak jako jakość jasny jeden jedyny jesienny jest jeszcze jeziora juhasa już kamionce
+    kandyzowany karafka karczmy kaszubski kaszubsku kaucja kawałki każdy kieliszek kilka klasyczny
+    klasyk kociołek kolorowy kompozycja konsystencja kosteczki kostka kość krakowski krakowsku
+    kresowy kręcony kropla krótko kruchy który kubek kubełek kucharz kuchni kuchnia kufel kujawski
+    kultowy kurpiowski kwiaty lany lasu legendarny lekki lekko lepiony leśniczego leśny letni
+    leżakowany liofilizowany listek listki liście litewsku lokalny lokalu lubelski lux lwowsku
+    łagodny łasucha łowicki ma macerowany mają małopolski mamy mazurski miejsce miesiąca mieszanka
+    mięciutki między miękki miks minut miseczka miska mistrza mix młody młynarza mocny morski morza
+    może myśliwski myśliwsku nadzienie najbardziej najlepszy najsmaczniejszy najwyższy naprawdę
+    nasączony nasz nasza naturalny nazwa niebanalny niebieski niedzielny niegazowany niepowtarzalny
+    niezwykły norweski nowoczesny nowość nowozelandzki nowy nuta nutą obok obrany obsypany
+    oczekiwania odrobina oferta ogniu ogród ogródka około okrągły opakowanie opalany oprószony
+    oryginalny orzeźwiający osobno otulony owinięty ozdobiony pachnący palony pałeczki parzony
+    paseczki patelnia peklowany pełen pełny piekarni pierwszy piękny plaster plasterki pochodzący
+    podajemy podawany podgrzany podhalański podlaski podlewany podpiekany podstawowy pojemnik
+    pokrojony pokryty polany polecamy polecany polski połączenie połączony połówka pomorski ponad
+    popularny porcja posiekany posiłek posypany powoli poznański poznańsku pożywny prawdziwy
+    produkt promocja propozycja prosto prosty przecierany przekładany przepis przepyszny przez przy
+    przygotowany przygotowujemy przygotowywany przykryty przyprawiony przyrządzony przysmak pudełko
+    puszka puszysty pyszny razem receptura redukcja regionalny regionu restauracja ręcznie rodzaj
+    rodzinny roku rozdrobniony rozgrzewający rozmiar roztopiony również różny różowy rumiany rybaka
+    rzemieślniczy rzeźnika rzymski sam samym są schłodzony selekcja selekcjonowany serwowany
+    serwujemy sezon sezonowy się skład składnik skomponowany skórą skóry skropiony słoik słupki
+    słynny smaczny smak smakosza smakowicie smakowity sobie soczysty soczyście solidny sołtysa
+    specjalny specjał spiżarni sposób sprawdzony spróbuj standardowy staropolski starty stary stawu
+    stół studenta styl sudecki swój sycący szary szczypta szef szefa szklanka szkło szkocki
+    szlachecki szlachetny szpikowany sztućce szwajcarski szwedzki śląski średni średnica środku
+    świąteczny świetny ta tacka tak także talerz te ten teściowej tłoczony tłusty to toruński
+    towarzystwie tradycja tradycyjny treściwy trochę tutaj twój tydzień tygrysi tylko typ typowy
+    ubijany ubity ucierany uczta udekorowany ulubiony ułożony unikalny utarty uzupełniony używamy
+    waga wariacja warstwa warszawski warszawsku wasz według wewnątrz wędzarni wiedeński wiedeńsku
+    wiejski wiele wielkanocny wielki wielkopolski wielkość wierzchu więcej wigilijny wiosenny
+    wiórki własny wojskowy wolnego wolno wraz wszystkich wszystko wujka wybiegu wybierz wyborny
+    wyboru wybór wybrany wyciskany wyjątkowy wykonany wykończony wykwintny wyłącznie wymieszany
+    wynos wypas wyrabiany wyrazisty wyrób wyselekcjonowany wysoki wyśmienicie wyśmienity wytrawny
+    wzbogacony za zagrodowy zakładu zakopiański zakwasie zalewa zamów zamówienie zapach zawierający
+    zawijany zawinięty zawsze zbójnicki zdrowy zestaw zeszklony ziarenka ziemi zimowy zł złocisty
+    złotnicki złoty zmiksowany znakomity zrobiony zwieńczony zwijany zwykły żeliwnej żeliwny
+    żydowsku

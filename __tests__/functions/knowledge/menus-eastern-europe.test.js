@@ -1,0 +1,55 @@
+import assert from 'node:assert/strict';
+import { describe, it } from 'node:test';
+import { factsOf, itFinds } from './lines.js';
+
+describe('a style or a shape that we have no recipe for', () => {
+  for (const line of [
+    'bg: Пуешко по манастирски',
+    'cs: Krůtí plátek po zámecku',
+    'pl: Indyk po góralsku',
+    'ru: Индейка по-боярски',
+    'ru: Рулетики из кабачков',
+    'uk: Курячі шматочки',
+    'el: Πουγκί γαλοπούλας',
+  ]) {
+    it(`${line} is understood in part`, () => assert.equal(factsOf(line).understood, 'part'));
+  }
+
+  it('leaves a known dish understood', () => {
+    assert.equal(factsOf('ru: Плов по-самаркандски').understood, 'full');
+  });
+});
+
+describe('a style that is a recipe', () => {
+  itFinds([
+    ['cs: Pstruh po mlynářsku', 'fish gluten dairy'],
+    ['bg: Пуешко филе по парижки', 'gluten egg'],
+    ['pl: Indyk po wiedeńsku', 'gluten egg'],
+  ]);
+});
+
+describe('words with a second sense', () => {
+  itFinds([
+    ['pl: Truskawki z bezą', 'egg'],
+    ['cs: Salát s pekany', 'treeNuts'],
+    ['cs: Pečený telecí ořech', '!treeNuts'],
+    ['bg: Ориз с миди ядка', 'shellfish !treeNuts'],
+    ['uk: Ікра кабачкова', '!fish'],
+    ['ru: Шоколадная колбаска', 'gluten'],
+    ['el: Πάστα αμυγδάλου', 'gluten egg treeNuts'],
+  ]);
+});
+
+describe('endings', () => {
+  itFinds([
+    ['cs: Polévky > Frankfurtská', 'gluten'],
+    ['uk: Млинці зі сметаночкою', 'dairy'],
+    ['ru: Картошка с креветочками', 'shellfish'],
+  ]);
+});
+
+describe('drinks named by their brand', () => {
+  for (const line of ['cs: Gambrinus 0,5 l', 'pl: Tyskie', 'bg: Загорка', 'el: Μύθος']) {
+    it(`${line} is a drink`, () => assert.ok(factsOf(line).drink));
+  }
+});
