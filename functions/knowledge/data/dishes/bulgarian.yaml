@@ -87,7 +87,7 @@ dishes:
     english: boiled veal soup
     defining: veal 105, beef stock 250
     usual: potato 80, carrot 32, onion 20, celeriac 13, salt 1.5
-    names: { bg: телешко варено | курбан чорба | телешка супа | телешка чорба | свинско варено }
+    names: { bg: телешко варено | курбан чорба | телешка супа | телешка чорба | свинско варено | курбан }
 
   kebapche:
     course: main
@@ -354,7 +354,7 @@ dishes:
     english: pork stewed in wine
     defining: pork 160, red wine 45
     usual: onion 55, tomato paste 14, wheat flour 7, vegetable oil 14, rice 130, salt 2
-    names: { bg: винен кебап | тас кебап | селски кебап }
+    names: { bg: винен кебап | тас кебап | селски кебап | чобан кебап | кебап в гърне }
 
   pile s kartofi:
     course: main
@@ -480,7 +480,7 @@ dishes:
     defining: wheat flour 60
     usual: milk 95, egg 28, butter 12, yeast 2
     occasional: white cheese, jam
-    names: { bg: катми | катма }
+    names: { bg: катми | катма | марудник }
 
   makaroni na furna:
     course: dessert

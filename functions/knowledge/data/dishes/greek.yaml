@@ -205,7 +205,7 @@ dishes:
     defining: spinach 190, rice 150
     usual: olive oil 26, scallion 26, dill 3, lemon juice 12, salt 3
     occasional: feta
-    names: { bg: спанак с ориз, el: σπανακόρυζο }
+    names: { bg: спанак с ориз | бурания, el: σπανακόρυζο }
 
   horta:
     course: side

@@ -199,7 +199,7 @@ dishes:
     defining: oats 24
     usual: golden syrup 12, dried fruit 8, vegetable oil 5, almond 6
     occasional: peanut, soy lecithin, milk powder, sesame
-    names: { en: granola bar | energy bar | protein bar | muesli bar, de: müsliriegel, ko: 크런치바 | 에너지바 | 곡물바 | 시리얼바 }
+    names: { en: granola bar | energy bar | protein bar | muesli bar, de: müsliriegel, ko: 크런치바 | 에너지바 | 곡물바 | 시리얼바, bg: протеинов бар }
 
   energy balls:
     course: snack

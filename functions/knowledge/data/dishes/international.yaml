@@ -499,7 +499,7 @@ dishes:
     defining: vegetable 110
     usual: vegetable stock 220, potato 35, tomato 30, olive oil 6, salt 1.5
     occasional: pasta, barley, soup base, butter
-    names: { es: sopa de verduras, fr: soupe de légumes, it: zuppa di verdure | passato di verdure | passato di verdura, de: gemüsesuppe | gemüseeintopf, pt: sopa de legumes, nl: groentesoep, pl: zupa jarzynowa, cs: zeleninová polévka, ru: овощной суп, bg: зеленчукова супа, el: χορτόσουπα, sv: grönsakssoppa, hi: वेज सूप }
+    names: { es: sopa de verduras, fr: soupe de légumes, it: zuppa di verdure | passato di verdure | passato di verdura, de: gemüsesuppe | gemüseeintopf, pt: sopa de legumes, nl: groentesoep, pl: zupa jarzynowa, cs: zeleninová polévka, ru: овощной суп, bg: зеленчукова супа | градинарска супа | градинарска чорба, el: χορτόσουπα, sv: grönsakssoppa, hi: वेज सूप }
 
   garlic bread:
     course: side

@@ -312,7 +312,7 @@ roasted red pepper:
   usda: 168559
   per100g: { kcal: 23, protein: 1.1, carb: 5.1, fat: 0.3, fibre: 1.9, sugar: 2.7, sodium: 14 }
   serving: 40
-  names: { en: roasted pepper | piquillo | piquillo pepper | pimiento | pimento | peppadew, es: piquillo | pimientos del piquillo | pimientos asados | asadillo, bg: печени чушки, el: πιπεριά φλωρίνης | φλωρίνης, tr: közlenmiş biber }
+  names: { en: roasted pepper | piquillo | piquillo pepper | pimiento | pimento | peppadew, es: piquillo | pimientos del piquillo | pimientos asados | asadillo, bg: печени чушки | печен пипер, el: πιπεριά φλωρίνης | φλωρίνης, tr: közlenmiş biber }
 
 padrón pepper:
   is: bell pepper
@@ -379,7 +379,7 @@ zucchini:
   is: vegetable
   usda: 169292
   per100g: { kcal: 15, protein: 1.1, carb: 2.7, fat: 0.4, fibre: 1, sugar: 1.7, sodium: 3 }
-  names: { en: courgette | summer squash | yellow squash | baby marrow | zucchine | zoodles | zucchini noodles | courgetti | pattypan | calabacita | crookneck | costata romanesco | gold bar squash | zuke | tromboncino | zucchini ribbons | zuchini | scallop squash, es: calabacín | calabacita | zapallito | espaguetis de calabacín | tallarines de calabacín | bubango, fr: courgette | pâtisson | tagliatelles de courgettes | spaghettis de courgettes, it: zucchina | zucchine | spaghetti di zucchine, de: zucchini | zucchetti | zucchininudeln | zucchinispaghetti, pt: abobrinha | curgete | espaguete de abobrinha | macarrão de abobrinha, nl: courgette, sv: zucchini, pl: cukinia, cs: cuketa, ru: кабачок | цукини | кабачки | патиссон, uk: кабачок | цукіні | кабачки, bg: тиквичка | тиквички, el: κολοκυθάκι | κολοκυθάκια | κολοκύθι, tr: kabak | kabaklı, ar: كوسا | كوسة, he: קישוא | קישואים | זוקיני, hi: ज़ुकीनी, th: ซูกินี, vi: bí ngòi, id: zukini, ms: zukini, zh: 西葫芦 | 栉瓜 | 节瓜 | 角瓜, ja: ズッキーニ, ko: 애호박 | 주키니 | 쥬키니 | 호박고지 }
+  names: { en: courgette | summer squash | yellow squash | baby marrow | zucchine | zoodles | zucchini noodles | courgetti | pattypan | calabacita | crookneck | costata romanesco | gold bar squash | zuke | tromboncino | zucchini ribbons | zuchini | scallop squash, es: calabacín | calabacita | zapallito | espaguetis de calabacín | tallarines de calabacín | bubango, fr: courgette | pâtisson | tagliatelles de courgettes | spaghettis de courgettes, it: zucchina | zucchine | spaghetti di zucchine, de: zucchini | zucchetti | zucchininudeln | zucchinispaghetti, pt: abobrinha | curgete | espaguete de abobrinha | macarrão de abobrinha, nl: courgette, sv: zucchini, pl: cukinia, cs: cuketa | patizon, ru: кабачок | цукини | кабачки | патиссон, uk: кабачок | цукіні | кабачки, bg: тиквичка | тиквички, el: κολοκυθάκι | κολοκυθάκια | κολοκύθι, tr: kabak | kabaklı, ar: كوسا | كوسة, he: קישוא | קישואים | זוקיני, hi: ज़ुकीनी, th: ซูกินี, vi: bí ngòi, id: zukini, ms: zukini, zh: 西葫芦 | 栉瓜 | 节瓜 | 角瓜, ja: ズッキーニ, ko: 애호박 | 주키니 | 쥬키니 | 호박고지 }
 
 squash blossom:
   is: vegetable
