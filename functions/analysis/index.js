@@ -27,7 +27,7 @@ export async function createAnalyzer() {
     const [page, badges] = await Promise.all([reader.read(photo, { signal }), findBadges(photo)]);
     const icons = iconsAmong(badges, page, photo);
     const listed = findItems(withIconRows(page, icons, photo), { vocabulary });
-    const menu = { ...listed, items: withIconsRead(listed, icons, photo) };
+    const menu = { ...listed, items: await withIconsRead(listed, icons, photo) };
     const subject = await findSubject({ photo, page, menu }, { vocabulary, recogniser });
     const { kind, cause } = subject;
     const sourceLang = kind === 'meal' ? null : menu.sourceLang;

@@ -31,7 +31,7 @@ function disc(pen, x, y, kind) {
 }
 
 /** A menu with two to four discs a dish, from `[x, y]` off its name. `kindOf` picks each disc. */
-function menu([x, y], kindOf, key = []) {
+function menu([x, y], kindOf, { key = [], pitch = 2.4, band } = {}) {
   const canvas = createCanvas(1000, 1200);
   const pen = canvas.getContext('2d');
   pen.fillStyle = '#f7f3ea';
@@ -42,8 +42,10 @@ function menu([x, y], kindOf, key = []) {
     pen.fillText(name, 90, baseline);
     pen.fillText(`${row + 7}.50`, 820, baseline);
     for (let i = 0; i < 2 + (row % 3); i++)
-      disc(pen, 90 + x + 2.4 * RADIUS * i, baseline + y, kindOf(row, i));
+      disc(pen, 90 + x + pitch * RADIUS * i, baseline + y, kindOf(row, i));
   });
+  pen.fillStyle = band ?? 'transparent';
+  pen.fillRect(0, 1028, 1000, 100);
   key.forEach((caption, kind) => {
     disc(pen, 110 + 130 * kind, 1060, kind);
     Object.assign(pen, { font: '19px "Noto Sans"', fillStyle: '#222', textAlign: 'center' });
@@ -73,22 +75,26 @@ for (const [what, photo, unread] of [
   });
 }
 
-test('icons are read by the key on the photo, and their dishes still count as unchecked', async () => {
-  const key = ['Gluten', 'Fish', 'Peanuts', 'Soy', 'Sesame', 'Dairy', 'Eggs'];
-  const photo = menu([310, -12], varied, key);
-  const { dishes } = await analyzer.analyzePhoto(photo, { profile, tier: 'free' });
-  const said = DISHES.slice(0, 2).map((name) => {
-    const { line, verdict } = dishes.find((dish) => dish.nameOriginal === name);
-    return [
-      verdict.kind,
-      ...lineSchema
-        .parse(line)
-        .printed.map(({ code }) => code)
-        .sort(),
-    ];
+for (const [what, style] of [
+  ['icons are read by the key on the photo', {}],
+  ['icons that touch are read by a key on a band of its own', { pitch: 2, band: '#a9c4e8' }],
+])
+  test(`${what}, and their dishes still count as unchecked`, async () => {
+    const key = ['Gluten', 'Fish', 'Peanuts', 'Soy', 'Sesame', 'Dairy', 'Eggs'];
+    const photo = menu([310, -12], varied, { key, ...style });
+    const { dishes } = await analyzer.analyzePhoto(photo, { profile, tier: 'free' });
+    const said = DISHES.slice(0, 2).map((name) => {
+      const { line, verdict } = dishes.find((dish) => dish.nameOriginal === name);
+      return [
+        verdict.kind,
+        ...lineSchema
+          .parse(line)
+          .printed.map(({ code }) => code)
+          .sort(),
+      ];
+    });
+    assert.deepEqual(said, [
+      ['unsafe', 'gluten', 'peanuts'],
+      ['unchecked', 'dairy', 'fish', 'soy'],
+    ]);
   });
-  assert.deepEqual(said, [
-    ['unsafe', 'gluten', 'peanuts'],
-    ['unchecked', 'dairy', 'fish', 'soy'],
-  ]);
-});

@@ -1,5 +1,5 @@
 /** Finds the badges on a photo: small patches of print that are as wide as they are high. */
-import { mean } from '../numbers.js';
+import { mean, median } from '../numbers.js';
 import { patchesOf } from '../patches.js';
 import { open, resized, toImage } from '../text/images.js';
 
@@ -51,15 +51,15 @@ const LOOK_SIDE = 4;
 const RIM = 0.12;
 
 /** A thumbnail of the box, by which two badges are told apart. */
-function lookOf({ data, width }, { left, top, right, bottom }) {
-  const look = new Float32Array(3 * LOOK_SIDE ** 2);
-  const steps = 4 * LOOK_SIDE;
+export function lookOf({ data, width }, { left, top, right, bottom }, side = LOOK_SIDE) {
+  const look = new Float32Array(3 * side ** 2);
+  const steps = 4 * side;
   const across = (step) => RIM + ((1 - 2 * RIM) * (step + 0.5)) / steps;
   for (let v = 0; v < steps; v++) {
     const row = width * Math.floor(top + across(v) * (bottom - top));
     for (let u = 0; u < steps; u++) {
       const from = 3 * (row + Math.floor(left + across(u) * (right - left)));
-      const to = 3 * (LOOK_SIDE * (v >> 2) + (u >> 2));
+      const to = 3 * (side * (v >> 2) + (u >> 2));
       for (let c = 0; c < 3; c++) look[to + c] += data[from + c] / 16;
     }
   }
@@ -77,19 +77,35 @@ export const boxOf = ({ x, y, w, h }, { width, height }) => ({
   bottom: (y + h) * height,
 });
 
-/** Each badge's box, in the photo's pixels, with its `look`. Many of them are letters. */
-export async function findBadges(photo) {
+export const scaled = (box, scale) =>
+  Object.fromEntries(['left', 'top', 'right', 'bottom'].map((edge) => [edge, box[edge] * scale]));
+
+/** Gives all the paper the colour that lies along the upper edges of some boxes. */
+function paint(paper, { data, width }, boxes) {
+  const edges = boxes.flatMap(({ left, right, top }) =>
+    Array.from({ length: right - left }, (_, i) => Math.floor(top) * width + Math.floor(left) + i),
+  );
+  const colour = [0, 1, 2].map((channel) => median(edges.map((at) => data[3 * at + channel])));
+  return { ...paper, data: paper.data.map((_, i) => colour[i % 3]) };
+}
+
+/**
+ * Each badge's box, in the photo's pixels, with its `look`. Many of them are letters.
+ * A key is often on a band of its own colour: with its `captions`, finds the badges on that.
+ */
+export async function findBadges(photo, captions) {
   const scale = Math.sqrt((photo.width * photo.height) / PIXELS);
   const image = await resized(photo, photo.width / scale, photo.height / scale);
-  const ink = inkOf(image, await paperOf(image));
+  const paper = await paperOf(image);
+  const samples = captions?.map((box) => scaled(box, 1 / scale));
+  const ink = inkOf(image, samples ? paint(paper, image, samples) : paper);
   const badges = [];
   for (const { pixels } of patchesOf({ data: ink, width: image.width }, 0)) {
     const box = boxAround(pixels, image.width);
     const sides = [box.right - box.left, box.bottom - box.top];
     const [short, long] = [Math.min(...sides), Math.max(...sides)];
     if (short < SIDES.least || long > SIDES.most || long > MOST_OBLONG * short) continue;
-    const scaled = Object.entries(box).map(([edge, value]) => [edge, value * scale]);
-    badges.push({ ...Object.fromEntries(scaled), look: lookOf(image, box) });
+    badges.push({ ...scaled(box, scale), look: lookOf(image, box) });
   }
   return badges;
 }

@@ -1,12 +1,11 @@
 /** Reads a dish's icons by their likeness to those in the menu's own key. */
 import { centreOf, gapBetween, heightOf, middleOf, overlap } from '../layout/geometry.js';
-import { least } from '../numbers.js';
-import { boxOf, unlikeness } from './badges.js';
+import { least, median } from '../numbers.js';
+import { boxOf, findBadges } from './badges.js';
+import { findPrints } from './prints.js';
 
 /** How far a caption stands from its icon, and an icon from its dish, in their own heights. */
 const REACH = { caption: { along: 2, across: 2 }, dish: { along: 15, across: 1.5 } };
-/** An icon is one of the key's if it is this near to it, and nearer than to any other by this ratio. */
-const MATCH = { unlikeness: 45, ratio: 0.7 };
 
 function nearest(box, others, { along, across }) {
   const gapTo = (other) =>
@@ -25,7 +24,9 @@ const leads = (icon, { left, top, right, bottom }) =>
   (spans(top, middleOf(icon), bottom) && centreOf(icon) < left);
 
 /** The key's icons with their captions. One without means "vegan", or something that we did not read. */
-function keyAmong(icons, captions) {
+function keyAmong(badges, captions) {
+  const letters = median(captions.map(heightOf));
+  const icons = badges.filter((badge) => heightOf(badge) > 0.8 * letters);
   const iconOf = (caption) =>
     nearest(
       caption,
@@ -42,33 +43,23 @@ function keyAmong(icons, captions) {
     .map((icon) => ({ icon, caption: named.get(icon) }));
 }
 
-function captionOf(icon, key) {
-  const [best, next] = key
-    .map((entry) => ({ ...entry, distance: unlikeness(icon, entry.icon) }))
-    .sort((a, b) => a.distance - b.distance);
-  const isClear = next && best.distance < Math.min(MATCH.unlikeness, MATCH.ratio * next.distance);
-  return isClear ? best.caption : undefined;
-}
-
 /** Adds to a menu's items the allergens of the `icons` beside or under them. It takes none away. */
-export function withIconsRead({ items, iconCaptions }, icons, photo) {
+export async function withIconsRead({ items, iconCaptions }, icons, photo) {
   if (iconCaptions.length === 0) return items;
   const placed = (some) =>
     some
       .filter(({ region }) => region.turn === 0)
       .map((of) => ({ ...boxOf(of.region, photo), of }));
-  const key = keyAmong(icons, placed(iconCaptions));
+  const captions = placed(iconCaptions);
+  const key = keyAmong(await findBadges(photo, captions), captions);
   const dishes = placed(items);
-  const read = icons
-    .filter((icon) => key.every((entry) => entry.icon !== icon))
-    .flatMap((icon) => {
-      const caption = captionOf(icon, key)?.of;
-      const before = dishes.filter(({ top, left }) => top < middleOf(icon) && left < icon.right);
-      return caption ? { caption, item: nearest(icon, before, REACH.dish)?.of } : [];
-    });
+  const read = (await findPrints(key, icons, photo)).flatMap(({ entry: { caption }, ...icon }) => {
+    const before = dishes.filter(({ top, left }) => top < middleOf(icon) && left < icon.right);
+    return caption ? { caption: caption.of, item: nearest(icon, before, REACH.dish)?.of } : [];
+  });
   return items.map((item) => {
-    const captions = new Set(read.filter((one) => one.item === item).map(({ caption }) => caption));
-    const printed = [...captions].flatMap(({ text, allergens }) =>
+    const own = new Set(read.filter((one) => one.item === item).map(({ caption }) => caption));
+    const printed = [...own].flatMap(({ text, allergens }) =>
       allergens.map((allergen) => ({
         ...allergen,
         mark: `the icon for “${text}”`,
