@@ -43,7 +43,7 @@ dishes:
     defining: dumpling wrapper 60
     usual: ground pork 85, pork bone broth 35, gelatin 2, soy sauce 6, wok aromatics 5, sesame oil 2, shaoxing wine 3
     occasional: crab
-    names: { en: xiao long bao | soup dumplings | siu long bao | siu lung bao | xlb, zh: 小笼包 | 小笼 | 汤包 | 灌汤包 | 小笼汤包 | 灌汤饺 | 灌汤小笼包 | 灌汤小笼, ja: 小籠包 | ショーロンポー, ko: 샤오롱바오 }
+    names: { en: xiao long bao | soup dumplings | siu long bao | siu lung bao | xlb, zh: 小笼包 | 小笼 | 汤包 | 灌汤包 | 小笼汤包 | 灌汤饺 | 灌汤小笼包 | 灌汤小笼, ja: 小籠包 | ショーロンポー, ko: 샤오롱바오, th: เสี่ยวหลงเปา }
   shengjian bao:
     course: starter
     method: pan-fried

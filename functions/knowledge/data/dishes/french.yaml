@@ -723,7 +723,7 @@ dishes:
     defining: choux pastry 34, pastry cream 55
     usual: ganache 16
     occasional: hazelnut
-    names: { en: eclair, pt: bomba de chocolate, pl: ekler | eklerka, ru: эклер, uk: еклер, bg: еклер, el: εκλέρ, tr: ekler, ar: إكلير | اكلير, he: אקלר, ja: エクレア, ko: 에클레어, th: เอแคลร์, zh: 闪电泡芙 }
+    names: { en: eclair, pt: bomba de chocolate, pl: ekler | eklerka, ru: эклер, uk: еклер, bg: еклер, el: εκλέρ, tr: ekler, ar: إكلير | اكلير, he: אקלר, ja: エクレア, ko: 에클레어, th: เอแคลร์ | เอแคร์, zh: 闪电泡芙 }
 
   paris-brest:
     course: dessert

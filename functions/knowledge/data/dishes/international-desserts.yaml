@@ -105,7 +105,7 @@ dishes:
     defining: ice cream 140
     usual: chocolate sauce 28, whipped cream 15
     occasional: peanut, almond, wafer
-    names: { en: ice cream sundae | hot fudge sundae | parfait sundae | ice cream parfait | coupe glacée, es: copa de helado | copa de la casa | copa helada, fr: coupe glacée | dame blanche | melba, it: coppa gelato | coppa di gelato | coppa alla fragola | coppa all'amarena | coppa al cioccolato | coppa al caffè, de: eisbecher | erdbeerbecher | schokobecher | nussbecher | früchtebecher | amarenabecher | krokantbecher | eierlikörbecher | himbeerbecher | kirschbecher | walnussbecher | coupe dänemark, pt: taça de sorvete, nl: ijscoupe, pl: puchar lodowy | deser lodowy, cs: zmrzlinový pohár | pohár, bg: мелба, ar: صنداي, th: ซันเด, zh: 圣代 | 新地, ja: サンデー | パフェ, ko: 선데 | 파르페, tr: kup, hi: संडे, sv: glasscoupe | coupe }
+    names: { en: ice cream sundae | hot fudge sundae | parfait sundae | ice cream parfait | coupe glacée, es: copa de helado | copa de la casa | copa helada, fr: coupe glacée | dame blanche | melba, it: coppa gelato | coppa di gelato | coppa alla fragola | coppa all'amarena | coppa al cioccolato | coppa al caffè, de: eisbecher | erdbeerbecher | schokobecher | nussbecher | früchtebecher | amarenabecher | krokantbecher | eierlikörbecher | himbeerbecher | kirschbecher | walnussbecher | coupe dänemark, pt: taça de sorvete, nl: ijscoupe, pl: puchar lodowy | deser lodowy, cs: zmrzlinový pohár | pohár, bg: мелба, ar: صنداي, th: ซันเด | ซันเดย์ | พาเฟ่ต์, zh: 圣代 | 新地, ja: サンデー | パフェ, ko: 선데 | 파르페, tr: kup, hi: संडे, sv: glasscoupe | coupe }
 
   soft serve:
     course: dessert

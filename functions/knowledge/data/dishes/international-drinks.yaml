@@ -52,7 +52,7 @@ dishes:
     course: drink
     main: milk
     defining: espresso 40, milk 30
-    names: { en: cortado | piccolo latte | espresso macchiato, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino, de: kleiner brauner, pt: pingado, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו, th: มัคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
+    names: { en: cortado | piccolo latte | espresso macchiato, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino, de: kleiner brauner, pt: pingado, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו, th: มัคคิอาโต้ | แมคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
 
   caramel macchiato:
     like: latte
@@ -138,7 +138,7 @@ dishes:
     course: drink
     generic: true
     usual: water 310, lemon juice 40, sugar 38
-    names: { en: limeade | pink lemonade | lemon squash | sharbat | sarbath | nannari | banta, es: limonada | limonada helada, fr: limonade | citronnade | citron pressé, it: limonata, de: limonade | limo, pt: limonada, nl: limonade, sv: lemonad, pl: lemoniada, cs: limonáda, ru: лимонад, uk: лимонад, bg: лимонада | цитронада, el: λεμονάδα, tr: limonata, ar: ليموناضة, he: לימונדה, hi: लेमोनेड, zh: 柠檬水, ja: レモネード | レモンスカッシュ | スカッシュ, ko: 레모네이드 | 에이드, vi: nước chanh | đá chanh | chanh đá | chanh mật ong | chanh sả, ms: limau ais | air limau | limau suam | limau panas | limau asam boi, th: น้ำมะนาว | เลมอนเนด, id: es kuwut | es timun | es timun serut }
+    names: { en: limeade | pink lemonade | lemon squash | sharbat | sarbath | nannari | banta, es: limonada | limonada helada, fr: limonade | citronnade | citron pressé, it: limonata, de: limonade | limo, pt: limonada, nl: limonade, sv: lemonad, pl: lemoniada, cs: limonáda, ru: лимонад, uk: лимонад, bg: лимонада | цитронада, el: λεμονάδα, tr: limonata, ar: ليموناضة, he: לימונדה, hi: लेमोनेड, zh: 柠檬水, ja: レモネード | レモンスカッシュ | スカッシュ, ko: 레모네이드 | 에이드, vi: nước chanh | đá chanh | chanh đá | chanh mật ong | chanh sả, ms: limau ais | air limau | limau suam | limau panas | limau asam boi, th: น้ำมะนาว | เลมอนเนด | น้ำผึ้งมะนาว | ฮันนี่เลมอน, id: es kuwut | es timun | es timun serut }
 
   slush:
     course: drink

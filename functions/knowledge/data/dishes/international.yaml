@@ -162,7 +162,7 @@ dishes:
     defining: pancake batter 160
     usual: butter 16, syrup 30
     occasional: pecan
-    names: { en: belgian waffle | waffles | eggo | wafflewich, es: gofre | wafle, fr: gaufre, it: waffel, de: waffel, pt: waffle, nl: wafel, sv: våffla | våfflor, pl: gofr | gofry, cs: vafle, ru: вафля | вафли, uk: вафлі, bg: гофрета | белгийска вафла, el: βάφλα, tr: waffle | vafıl, ar: وافل, he: וופל בלגי, hi: वॉफल | वफ़ल, th: วาฟเฟิล, vi: bánh quế, id: wafel, ms: wafel, zh: 华夫饼 | 窝夫 | 格仔饼 | 华夫, ja: ワッフル, ko: 와플 | 크로플 }
+    names: { en: belgian waffle | waffles | eggo | wafflewich, es: gofre | wafle, fr: gaufre, it: waffel, de: waffel, pt: waffle, nl: wafel, sv: våffla | våfflor, pl: gofr | gofry, cs: vafle, ru: вафля | вафли, uk: вафлі, bg: гофрета | белгийска вафла, el: βάφλα, tr: waffle | vafıl, ar: وافل, he: וופל בלגי, hi: वॉफल | वफ़ल, th: วาฟเฟิล | วอฟเฟิล | วัฟเฟิล, vi: bánh quế, id: wafel, ms: wafel, zh: 华夫饼 | 窝夫 | 格仔饼 | 华夫, ja: ワッフル, ko: 와플 | 크로플 }
 
   pie:
     course: main
@@ -299,7 +299,7 @@ dishes:
     generic: true
     usual: pork liver 45, pork 25, butter 18, onion 8, egg 6, brandy 3, bread 45
     occasional: pistachio, cream
-    names: { en: pate | liver pate | torchon | pâté de campagne | country pate | liver mousse | cretons, es: paté, fr: pâté, it: patè, de: leberpastete, pt: patê, nl: paté, sv: pastej | leverpastej, pl: pasztet, cs: paštika, ru: паштет, uk: паштет, bg: пастет, el: πατέ, ja: パテ, he: פטה כבד, ar: باتيه كبدة }
+    names: { en: pate | liver pate | torchon | pâté de campagne | country pate | liver mousse | cretons, es: paté, fr: pâté, it: patè, de: leberpastete, pt: patê, nl: paté, sv: pastej | leverpastej, pl: pasztet, cs: paštika, ru: паштет, uk: паштет, bg: пастет, el: πατέ, ja: パテ, he: פטה כבד, ar: باتيه كبدة, th: ตับบด | ตับไก่บด }
 
   puree:
     course: side

@@ -118,7 +118,7 @@ dishes:
     english: minced fatty tuna with scallion
     defining: fatty tuna 55
     usual: scallion 5, soy sauce 4
-    names: { en: negi toro, ja: ネギトロ | ねぎとろ | ねぎトロ | とろたく }
+    names: { en: negi toro, ja: ネギトロ | ねぎとろ | ねぎトロ | とろたく, th: เนงิโทโร่ }
   oshizushi:
     course: main
     pieces: 6

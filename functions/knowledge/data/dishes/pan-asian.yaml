@@ -83,7 +83,7 @@ dishes:
     defining: pork bone broth 400
     usual: fatty beef 150, napa cabbage 100, tofu 80, enoki 50, glass noodles 60, fish ball 40, soy sauce 15, sesame paste sauce 25
     occasional: shrimp, mala sauce, egg, shacha sauce
-    names: { en: hotpot | steamboat | huo guo, es: olla caliente china, fr: fondue chinoise, it: fonduta cinese, de: feuertopf, pt: fondue chinês, nl: chinese fondue, sv: kinesisk fondue, pl: gorący kociołek, cs: horký kotlík, ru: хого | хот-пот, uk: хот-пот, bg: хот пот, el: χοτ ποτ, tr: çin güveci, ar: هوت بوت, he: הוט פוט, hi: हॉट पॉट, th: หม้อไฟ | แจ่วฮ้อน, id: hotpot | suki | shabu | steamboat, ms: stimbot | steamboat | celup celup | lok lok | colek celup, zh: 火锅 | 打边炉 | 小火锅 | 锅物 | 汤锅 | 臭臭锅 | 石头火锅 | 边炉 | 涮锅 | 铜火锅 | 炭火锅 | 一品锅 | 火盆 | 番茄锅 | 菌汤锅 | 养生锅 | 滋补锅 | 酸菜锅, ja: 火鍋, ko: 훠궈 }
+    names: { en: hotpot | steamboat | huo guo, es: olla caliente china, fr: fondue chinoise, it: fonduta cinese, de: feuertopf, pt: fondue chinês, nl: chinese fondue, sv: kinesisk fondue, pl: gorący kociołek, cs: horký kotlík, ru: хого | хот-пот, uk: хот-пот, bg: хот пот, el: χοτ ποτ, tr: çin güveci, ar: هوت بوت, he: הוט פוט, hi: हॉट पॉट, th: หม้อไฟ | แจ่วฮ้อน | ฮอทพอท, id: hotpot | suki | shabu | steamboat, ms: stimbot | steamboat | celup celup | lok lok | colek celup, zh: 火锅 | 打边炉 | 小火锅 | 锅物 | 汤锅 | 臭臭锅 | 石头火锅 | 边炉 | 涮锅 | 铜火锅 | 炭火锅 | 一品锅 | 火盆 | 番茄锅 | 菌汤锅 | 养生锅 | 滋补锅 | 酸菜锅, ja: 火鍋, ko: 훠궈 }
   satay:
     course: starter
     method: grilled

@@ -67,7 +67,7 @@ dishes:
     defining: rice noodles 170, beef stock 350
     usual: beef 80, blood 15, dark soy sauce 12, fish sauce 10, water spinach 35, bean sprouts 35, fermented tofu 4, pork rind 8
     occasional: peanut, liver
-    names: { en: kuay teow reua | kuay tiew reua | guay tiew ruea | kuay tiew rua, th: ก๋วยเตี๋ยวเรือ | ก๋วยเตี๋ยวน้ำตก | เล็กน้ำตก | เส้นเล็กน้ำตก | เส้นใหญ่น้ำตก | เส้นหมี่น้ำตก | หมี่น้ำตก | เตี๋ยวเรือ }
+    names: { en: kuay teow reua | kuay tiew reua | guay tiew ruea | kuay tiew rua, th: ก๋วยเตี๋ยวเรือ | ก๋วยเตี๋ยวน้ำตก | เล็กน้ำตก | เส้นเล็กน้ำตก | เส้นใหญ่น้ำตก | เส้นหมี่น้ำตก | หมี่น้ำตก | เตี๋ยวเรือ | มาม่าเรือ }
   kuay teow:
     course: main
     method: boiled
@@ -77,7 +77,7 @@ dishes:
     defining: rice noodles 180
     usual: pork bone broth 380, pork 70, fish ball 30, bean sprouts 40, fish sauce 10, soy sauce 8, garlic 5, vegetable oil 6
     occasional: peanut, celery, dried shrimp
-    names: { en: guay tiew | kuai tiao | kuay tiew | kway tiew | gway tiew, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว | เส้นเล็กน้ำ | เส้นเล็กแห้ง | เส้นเล็กน้ำใส | เล็กแห้ง | เล็กน้ำ | ใหญ่น้ำ | ใหญ่แห้ง | เส้นหมี่น้ำ | เส้นหมี่น้ำใส | เส้นหมี่แห้ง | เส้นใหญ่น้ำ | เส้นใหญ่แห้ง | ก๋วยเตี๋ยวแคะ | ก๋วยเตี๋ยวบก }
+    names: { en: guay tiew | kuai tiao | kuay tiew | kway tiew | gway tiew, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว | เส้นเล็กน้ำ | เส้นเล็กแห้ง | เส้นเล็กน้ำใส | เล็กแห้ง | เล็กน้ำ | ใหญ่น้ำ | ใหญ่แห้ง | เส้นหมี่น้ำ | เส้นหมี่น้ำใส | เส้นหมี่แห้ง | เส้นใหญ่น้ำ | เส้นใหญ่แห้ง | ก๋วยเตี๋ยวแคะ | ก๋วยเตี๋ยวบก | ก๋ยวเตี๋ยว }
   tom yum noodles:
     like: kuay teow
     defining: chili flakes 3, lime juice 15
@@ -293,7 +293,7 @@ dishes:
     english: spicy Isan rib soup
     defining: pork ribs 110, water 300
     usual: lemongrass 6, galangal 5, lime juice 18, fish sauce 18, chili flakes 2, rice flour 4, mushroom 30
-    names: { en: tom zap | tom zaab, th: ต้มแซ่บ | ต้มแซบ | ต้มโคล้ง | ต้มส้ม | ต้มขม | ซุปเปอร์ }
+    names: { en: tom zap | tom zaab, th: ต้มแซ่บ | ต้มแซบ | ต้มโคล้ง | ต้มส้ม | ต้มขม | ซุปเปอร์ | ต้มเปรี้ยว }
   tom jued:
     course: soup
     method: boiled
@@ -316,7 +316,7 @@ dishes:
     english: pork blood and offal soup
     defining: blood 70, pork bone broth 330
     usual: ground pork 50, pork liver 30, lettuce 30, soy sauce 8, fish sauce 6, celery 5
-    names: { th: ต้มเลือดหมู | เกาเหลา }
+    names: { th: ต้มเลือดหมู | เกาเหลา | เกาเหลาแห้ง }
   som tam:
     course: salad
     method: raw
@@ -420,7 +420,7 @@ dishes:
     defining: vegetable oil 20
     usual: pork 130, thai stir-fry sauce 35, garlic 8, onion 40, vegetable 90
     occasional: chili, yellow bean paste, sesame oil
-    names: { th: ผัด | ผัดน้ำมันหอย | ผัดพริก | ผัดพริกสด | ผัดพริกหยวก | คั่วพริกเกลือ | ผัดพริกเกลือ | ผัดพริกไทยดำ, en: pad | phad | phat | pud | pad pak | pad pak ruam | pad prik | pad prik sod | pad nam man hoi | pad nam mun hoy | pad ruam mit | pad phak }
+    names: { th: ผัด | ผัดน้ำมันหอย | ผัดพริก | ผัดพริกสด | ผัดพริกหยวก | คั่วพริกเกลือ | ผัดพริกเกลือ | ผัดพริกไทยดำ | ผัดซอส, en: pad | phad | phat | pud | pad pak | pad pak ruam | pad prik | pad prik sod | pad nam man hoi | pad nam mun hoy | pad ruam mit | pad phak }
   pad kra pao:
     course: main
     method: stir-fried
@@ -655,7 +655,7 @@ dishes:
     defining: pork belly 130, pork 110
     usual: pork bone broth 250, napa cabbage 90, glass noodles 60, egg 50, thai stir-fry sauce 20, sweet chili sauce 40, sesame 3, squid 40
     occasional: shrimp, fish ball
-    names: { en: mookata, th: หมูกระทะ | จิ้มจุ่ม | หมูกะทะ }
+    names: { en: mookata, th: หมูกระทะ | จิ้มจุ่ม | หมูกะทะ | หมูจุ่ม }
   moo dad deaw:
     course: starter
     method: deep-fried
@@ -962,7 +962,7 @@ dishes:
     english: five-spice braised dish
     defining: master stock 190
     usual: beef shank 140, bean sprouts 35, celery 6, oyster sauce 6
-    names: { th: ตุ๋น | ตุ๋นยาจีน }
+    names: { th: ตุ๋น | ตุ๋นยาจีน | อบหม้อดิน }
   khai tun:
     course: side
     method: steamed
@@ -1043,7 +1043,7 @@ dishes:
     defining: coconut milk 110
     usual: sugar 25, tapioca starch 22, ice 50
     occasional: sesame
-    names: { th: แกงบวด | บวด | ตะโก้ | ขนมถ้วย | ซ่าหริ่ม | เปียกปูน | ขนมตาล | ขนมต้ม | ขนมกล้วย | ลูกชุบ | สาคูเปียก | ครองแครง | เต้าส่วน | กะละแม | ขนมเข่ง | ขนมเทียน | ข้าวต้มใบกะพ้อ | บ้าบิ่น | ขนมบ้าบิ่น | สลิ่ม | ซาหริ่ม | ปลากริม | ปลากริมไข่เต่า | ขนมใส่ไส้ | ขนมสอดไส้ | ขนมโค | ขนมจาก | ข้าวเหนียวมูน | อินทนิล | ขนมมัน | ขนมน้ำดอกไม้ | ขนมดอกบัว }
+    names: { th: แกงบวด | บวด | ตะโก้ | ขนมถ้วย | ซ่าหริ่ม | เปียกปูน | ขนมตาล | ขนมต้ม | ขนมกล้วย | ลูกชุบ | สาคูเปียก | ครองแครง | เต้าส่วน | กะละแม | ขนมเข่ง | ขนมเทียน | ข้าวต้มใบกะพ้อ | บ้าบิ่น | ขนมบ้าบิ่น | สลิ่ม | ซาหริ่ม | ปลากริม | ปลากริมไข่เต่า | ขนมใส่ไส้ | ขนมสอดไส้ | ขนมโค | ขนมจาก | ข้าวเหนียวมูน | อินทนิล | ขนมมัน | ขนมน้ำดอกไม้ | ขนมดอกบัว | ข้าวเหนียวเปียก | โอ้เอ๋ว }
   american fried rice:
     course: main
     method: stir-fried

@@ -109,7 +109,7 @@ shrimp paste:
   sometimes: [fish]
   role: seasoning
   serving: 5
-  names: { en: prawn paste | belacan | belachan | blachan | terasi | kapi | bagoong | mam tom | hae ko | petis, es: pasta de gambas | pasta de camarón, fr: pâte de crevettes, it: pasta di gamberetti, de: garnelenpaste, pt: pasta de camarão, nl: trassi | garnalenpasta, pl: pasta krewetkowa, cs: krevetová pasta, ru: креветочная паста, uk: креветкова паста, bg: паста от скариди, el: πάστα γαρίδας, tr: karides ezmesi, ar: معجون الروبيان, he: מחית שרימפס, hi: झींगा पेस्ट, th: กะปิ, vi: mắm tôm | mắm ruốc | mắm tép, id: terasi | petis | trasi | belacan | acan, ms: belacan | petis, zh: 虾酱 | 虾膏 | 马拉盏 | 峇拉煎, ja: シュリンプペースト | カピ, ko: 새우 페이스트 }
+  names: { en: prawn paste | belacan | belachan | blachan | terasi | kapi | bagoong | mam tom | hae ko | petis, es: pasta de gambas | pasta de camarón, fr: pâte de crevettes, it: pasta di gamberetti, de: garnelenpaste, pt: pasta de camarão, nl: trassi | garnalenpasta, pl: pasta krewetkowa, cs: krevetová pasta, ru: креветочная паста, uk: креветкова паста, bg: паста от скариди, el: πάστα γαρίδας, tr: karides ezmesi, ar: معجون الروبيان, he: מחית שרימפס, hi: झींगा पेस्ट, th: กะปิ | กระปิ, vi: mắm tôm | mắm ruốc | mắm tép, id: terasi | petis | trasi | belacan | acan, ms: belacan | petis, zh: 虾酱 | 虾膏 | 马拉盏 | 峇拉煎, ja: シュリンプペースト | カピ, ko: 새우 페이스트 }
 
 salted shrimp:
   is: shrimp

@@ -30,7 +30,7 @@ berry:
   usda: 63200100
   per100g: { kcal: 44, protein: 0.7, carb: 9.9, fat: 0.3, fibre: 2, sugar: 6.2, sodium: 0 }
   serving: 60
-  names: { en: berries | mixed berries | forest fruits | red fruits | summer berries | fruits of the forest | bumbleberry | olallieberry | triple berry | mixed berry | dewberry | juneberry | serviceberry | hedgerow | brambles | bramble berry | maqui, es: frutos rojos | frutos del bosque | bayas, fr: fruits rouges | fruits des bois | baies, it: frutti di bosco | frutti rossi | bacche, de: beere | beeren | waldbeeren | waldfrüchte, pt: frutas vermelhas | frutos vermelhos | frutos silvestres, nl: bessen | bosvruchten | rood fruit, sv: bär | skogsbär, pl: owoce leśne, cs: lesní ovoce | lesní plody, ru: ягоды | ягодный | лесные ягоды, uk: ягоди | ягідний | ягід, bg: горски плодове, el: φρούτα του δάσους | μούρα, tr: orman meyveleri | orman meyveli, ar: توت | توت مشكل, he: פירות יער, hi: बेरी, th: เบอร์รี่, vi: quả mọng, id: beri, ms: beri, zh: 莓果 | 浆果 | 莓 | 杂莓, ja: ベリー, ko: 베리 | 아로니아 }
+  names: { en: berries | mixed berries | forest fruits | red fruits | summer berries | fruits of the forest | bumbleberry | olallieberry | triple berry | mixed berry | dewberry | juneberry | serviceberry | hedgerow | brambles | bramble berry | maqui, es: frutos rojos | frutos del bosque | bayas, fr: fruits rouges | fruits des bois | baies, it: frutti di bosco | frutti rossi | bacche, de: beere | beeren | waldbeeren | waldfrüchte, pt: frutas vermelhas | frutos vermelhos | frutos silvestres, nl: bessen | bosvruchten | rood fruit, sv: bär | skogsbär, pl: owoce leśne, cs: lesní ovoce | lesní plody, ru: ягоды | ягодный | лесные ягоды, uk: ягоди | ягідний | ягід, bg: горски плодове, el: φρούτα του δάσους | μούρα, tr: orman meyveleri | orman meyveli, ar: توت | توت مشكل, he: פירות יער, hi: बेरी, th: เบอร์รี่ | เบอรี่, vi: quả mọng, id: beri, ms: beri, zh: 莓果 | 浆果 | 莓 | 杂莓, ja: ベリー, ko: 베리 | 아로니아 }
 
 tropical fruit:
   is: fruit
@@ -117,7 +117,7 @@ prune:
   usda: 168162
   per100g: { kcal: 240, protein: 2.2, carb: 63.9, fat: 0.4, fibre: 7.1, sugar: 38.1, sodium: 2 }
   serving: 30
-  names: { en: dried plum, es: ciruela pasa, fr: pruneau, de: backpflaume | dörrpflaume, pl: suszona śliwka, ru: чернослив, uk: чорнослив, ar: قراصيا, zh: 西梅, ja: プルーン, bg: сушени сливи, sv: katrinplommon | sviskon, cs: sušené švestky, nl: gedroogde pruimen, pt: ameixa seca | ameixa preta }
+  names: { en: dried plum, es: ciruela pasa, fr: pruneau, de: backpflaume | dörrpflaume, pl: suszona śliwka, ru: чернослив, uk: чорнослив, ar: قراصيا, zh: 西梅, ja: プルーン, bg: сушени сливи, sv: katrinplommon | sviskon, cs: sušené švestky, nl: gedroogde pruimen, pt: ameixa seca | ameixa preta, th: พรุน }
 
 umeboshi:
   is: plum
@@ -134,7 +134,7 @@ cherry:
   per100g: { kcal: 63, protein: 1.1, carb: 16, fat: 0.2, fibre: 2.1, sugar: 12.8, sodium: 0 }
   tags: [fodmap]
   serving: 50
-  names: { en: cherries | black cherry | sweet cherry | bing cherry | rainier cherry | luxardo cherry | montmorency | griottine, es: cereza, fr: cerise | bigarreau, it: ciliegia | ciliegie, de: kirsche | kirschen | kirsch, pt: cereja, nl: kers | kersen, sv: körsbär, pl: czereśnia, cs: třešeň | třešně, ru: черешня, uk: черешня, bg: череша, el: κεράσι, tr: kiraz, ar: كرز, he: דובדבן | דובדבנים, hi: चेरी, th: เชอร์รี่, vi: anh đào, id: ceri, ms: ceri, zh: 樱桃 | 车厘子, ja: さくらんぼ | チェリー, ko: 체리 }
+  names: { en: cherries | black cherry | sweet cherry | bing cherry | rainier cherry | luxardo cherry | montmorency | griottine, es: cereza, fr: cerise | bigarreau, it: ciliegia | ciliegie, de: kirsche | kirschen | kirsch, pt: cereja, nl: kers | kersen, sv: körsbär, pl: czereśnia, cs: třešeň | třešně, ru: черешня, uk: черешня, bg: череша, el: κεράσι, tr: kiraz, ar: كرز, he: דובדבן | דובדבנים, hi: चेरी, th: เชอร์รี่ | เชอรี่, vi: anh đào, id: ceri, ms: ceri, zh: 樱桃 | 车厘子, ja: さくらんぼ | チェリー, ko: 체리 }
 
 sour cherry:
   is: cherry
@@ -471,7 +471,7 @@ guava:
   usda: 173044
   per100g: { kcal: 68, protein: 2.6, carb: 14.3, fat: 1, fibre: 5.4, sugar: 8.9, sodium: 2 }
   serving: 60
-  names: { en: guayaba | feijoa | amrood, es: guayaba, fr: goyave, it: guava, de: guave, pt: goiaba, nl: guave, sv: guava, pl: gujawa, cs: kvajáva, ru: гуава | фейхоа, uk: гуава, bg: гуава, el: γκουάβα, tr: guava, ar: جوافة, he: גויאבה, hi: अमरूद, th: ฝรั่งสด | น้ำฝรั่ง, vi: ổi, id: jambu, ms: jambu, zh: 番石榴 | 芭乐, ja: グアバ, ko: 구아바 }
+  names: { en: guayaba | feijoa | amrood, es: guayaba, fr: goyave, it: guava, de: guave, pt: goiaba, nl: guave, sv: guava, pl: gujawa, cs: kvajáva, ru: гуава | фейхоа, uk: гуава, bg: гуава, el: γκουάβα, tr: guava, ar: جوافة, he: גויאבה, hi: अमरूद, th: ฝรั่งสด | น้ำฝรั่ง | ฝรั่ง, vi: ổi, id: jambu, ms: jambu, zh: 番石榴 | 芭乐, ja: グアバ, ko: 구아바 }
 
 kiwi:
   is: fruit
@@ -546,7 +546,7 @@ longan:
   usda: 169089
   per100g: { kcal: 60, protein: 1.3, carb: 15.1, fat: 0.1, fibre: 1.1, sugar: 0, sodium: 0 }
   serving: 40
-  names: { th: ลำไย, vi: nhãn, id: kelengkeng | lengkeng, ms: mata kucing, zh: 龙眼 | 桂圆 }
+  names: { th: ลำไย | ลำใย, vi: nhãn, id: kelengkeng | lengkeng, ms: mata kucing, zh: 龙眼 | 桂圆 }
 
 rambutan:
   is: fruit

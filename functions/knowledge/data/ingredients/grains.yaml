@@ -34,7 +34,7 @@ wheat flour:
   per100g: { kcal: 364, protein: 10.3, carb: 76.3, fat: 1, fibre: 2.7, sugar: 0.3, sodium: 2 }
   tags: [refined]
   serving: 30
-  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu | hamur | hamuru | hamurundan, ar: دقيق | طحين, he: קמח, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ, vi: bột mì | bột, id: terigu | tepung terigu | tepung | adonan, ms: tepung gandum | tepung | adunan, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 }
+  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu | hamur | hamuru | hamurundan, ar: دقيق | طحين, he: קמח, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ | แป้ง, vi: bột mì | bột, id: terigu | tepung terigu | tepung | adonan, ms: tepung gandum | tepung | adunan, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 }
 
 whole wheat flour:
   is: wheat
@@ -156,7 +156,7 @@ cornflakes:
   tags: [grain, refined, sugar]
   role: topping
   serving: 30
-  names: { en: corn flakes | frosted flakes, es: hojuelas de maíz, pt: sucrilhos | flocos de milho, pl: płatki kukurydziane, ru: кукурузные хлопья, bg: корнфлейкс, tr: mısır gevreği, ja: コーンフレーク, ko: 콘플레이크 | 콘푸로스트, cs: kukuřičné lupínky | kukuřičných lupíncích, he: קורנפלקס, ar: كورن فليكس, el: κορν φλέικς, uk: кукурудзяні пластівці }
+  names: { en: corn flakes | frosted flakes, es: hojuelas de maíz, pt: sucrilhos | flocos de milho, pl: płatki kukurydziane, ru: кукурузные хлопья, bg: корнфлейкс, tr: mısır gevreği, ja: コーンフレーク, ko: 콘플레이크 | 콘푸로스트, cs: kukuřičné lupínky | kukuřičných lupíncích, he: קורנפלקס, ar: كورن فليكس, el: κορν φλέικς, uk: кукурудзяні пластівці, th: คอนเฟลค }
 
 wheat cereal:
   is: wheat

@@ -98,7 +98,7 @@ king crab:
   usda: 174202
   per100g: { kcal: 97, protein: 19.4, carb: 0, fat: 1.5, fibre: 0, sugar: 0, sodium: 1072 }
   serving: 140
-  names: { en: alaskan king crab | crab legs, es: centolla | cangrejo real, fr: crabe royal, it: granchio reale, de: königskrabbe, pt: caranguejo-real, nl: koningskrab, sv: kungskrabba, pl: krab królewski, cs: královský krab, ru: камчатский краб, uk: камчатський краб, bg: кралски рак, el: βασιλικό καβούρι, tr: kral yengeç, ar: السلطعون الملكي, he: סרטן מלך, hi: किंग क्रैब, th: ปูอลาสก้า, vi: cua hoàng đế, id: kepiting raja, ms: ketam raja, zh: 帝王蟹, ja: タラバガニ | たらば | タラバ, ko: 킹크랩 }
+  names: { en: alaskan king crab | crab legs, es: centolla | cangrejo real, fr: crabe royal, it: granchio reale, de: königskrabbe, pt: caranguejo-real, nl: koningskrab, sv: kungskrabba, pl: krab królewski, cs: královský krab, ru: камчатский краб, uk: камчатський краб, bg: кралски рак, el: βασιλικό καβούρι, tr: kral yengeç, ar: السلطعون الملكي, he: סרטן מלך, hi: किंग क्रैब, th: ปูอลาสก้า | ทาราบะ | ปูทาราบะ, vi: cua hoàng đế, id: kepiting raja, ms: ketam raja, zh: 帝王蟹, ja: タラバガニ | たらば | タラバ, ko: 킹크랩 }
 
 snow crab:
   is: crab

@@ -26,7 +26,7 @@ palm sugar:
   usda: 168833
   nearest: true
   per100g: { kcal: 380, protein: 0.1, carb: 98.1, fat: 0, fibre: 0, sugar: 97, sodium: 28 }
-  names: { en: jaggery | gur | coconut sugar | gula melaka | gula jawa | gud | nolen gur, hi: गुड़, th: น้ำตาลปี๊บ | น้ำตาลมะพร้าว, vi: đường thốt nốt, id: gula aren | gula merah | gula jawa | aren, ms: gula melaka, zh: 椰糖, de: palmzucker, nl: palmsuiker }
+  names: { en: jaggery | gur | coconut sugar | gula melaka | gula jawa | gud | nolen gur, hi: गुड़, th: น้ำตาลปี๊บ | น้ำตาลมะพร้าว | น้ำตาลโตนด, vi: đường thốt nốt, id: gula aren | gula merah | gula jawa | aren, ms: gula melaka, zh: 椰糖, de: palmzucker, nl: palmsuiker }
 
 honey:
   usda: 169640
@@ -255,7 +255,7 @@ toffee:
   sometimes: [soy, treeNuts]
   tags: [dairy]
   serving: 20
-  names: { en: butterscotch | toffee bits | english toffee | toffee pieces | butter brickle | brickle | buttercrunch, sv: kola, pl: toffi, ru: ириска | тоффи, ar: توفي, he: טופי, hi: बटरस्कॉच | बटर स्कॉच, zh: 太妃糖 | 太妃, ja: トフィー, ko: 토피 }
+  names: { en: butterscotch | toffee bits | english toffee | toffee pieces | butter brickle | brickle | buttercrunch, sv: kola, pl: toffi, ru: ириска | тоффи, ar: توفي, he: טופי, hi: बटरस्कॉच | बटर स्कॉच, zh: 太妃糖 | 太妃, ja: トフィー, ko: 토피, th: ท็อฟฟี่ }
 
 almond toffee:
   is: almond

@@ -637,7 +637,7 @@ tuber:
   tags: [starchy]
   role: starch
   serving: 120
-  names: { en: oca | olluco | arracacha | crosne | chinese artichoke | arrowhead | elephant yam | suran, es: olluco | chuño | arracacha | papalisa, fr: crosne, pt: mandioquinha | batata baroa | cará | baroa, th: หัวมัน, vi: khoai, zh: 慈姑 }
+  names: { en: oca | olluco | arracacha | crosne | chinese artichoke | arrowhead | elephant yam | suran, es: olluco | chuño | arracacha | papalisa, fr: crosne, pt: mandioquinha | batata baroa | cará | baroa, th: หัวมัน | มันต้ม | มันฉาบ, vi: khoai, zh: 慈姑 }
 
 purple yam:
   is: yam

@@ -11,7 +11,7 @@ ssamjang:
   defining: doenjang 55, gochujang 25
   usual: garlic 5, sesame oil 6, sesame 2, sugar 5
   occasional: walnut
-  names: { ja: サムジャン, ko: 쌈장 | 다대기 }
+  names: { ja: サムジャン, ko: 쌈장 | 다대기, th: ซัมจัง }
 chogochujang:
   english: chili vinegar dip
   role: sauce

@@ -51,7 +51,7 @@ baguette:
   defining: wheat flour 71, water 27
   usual: yeast 1, salt 1.4
   occasional: sesame, soy
-  names: { en: french bread | french stick | épi | ficelle | demi baguette, es: barra de pan | bolillo | telera | marraqueta | barrita | pistola | flauta de pan, pt: baguete | pão francês, nl: stokbrood | pistolet, pl: bagietka, cs: bageta | bagetka, ru: багет, uk: багет, bg: багета | франзела | франзели, el: μπαγκέτα, he: באגט | בגט, zh: 法棍 | 法棒 | 法包, ja: バゲット | フランスパン | バケット | フィセル, ko: 바게트 | 바게뜨, ar: باجيت | خبز فرنسي, th: บาแก็ต, vi: bánh mì không | bánh mì thêm | bánh mỳ không | ổ bánh mì, tr: baget ekmek | baget, id: roti prancis, de: stangenbrot | stangenweißbrot }
+  names: { en: french bread | french stick | épi | ficelle | demi baguette, es: barra de pan | bolillo | telera | marraqueta | barrita | pistola | flauta de pan, pt: baguete | pão francês, nl: stokbrood | pistolet, pl: bagietka, cs: bageta | bagetka, ru: багет, uk: багет, bg: багета | франзела | франзели, el: μπαγκέτα, he: באגט | בגט, zh: 法棍 | 法棒 | 法包, ja: バゲット | フランスパン | バケット | フィセル, ko: 바게트 | 바게뜨, ar: باجيت | خبز فرنسي, th: บาแก็ต | ขนมปังฝรั่งเศส, vi: bánh mì không | bánh mì thêm | bánh mỳ không | ổ bánh mì, tr: baget ekmek | baget, id: roti prancis, de: stangenbrot | stangenweißbrot }
 
 ciabatta:
   role: starch
