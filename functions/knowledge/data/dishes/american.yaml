@@ -26,7 +26,7 @@ dishes:
     pieces: 10
     defining: chicken breast 152, seasoned flour coating 72
     usual: vegetable oil 20, buffalo sauce 35, ranch dressing 18, salt 1.5
-    names: { en: boneless chicken wings | boneless bites | boneless buffalo wings | buffalo bites | boneless bbq wings, ar: بونلس | بونليس }
+    names: { en: boneless chicken wings | boneless bites | boneless buffalo wings | buffalo bites | boneless bbq wings, ar: بونلس | بونليس, es: alitas sin hueso | alitas deshuesadas | boneless }
 
   chicken tenders:
     course: main

@@ -214,6 +214,7 @@ dishes:
     defining: shrimp 140, cassava 135
     usual: coconut milk 80, palm oil 14, sofrito 55, rice 130
     occasional: cashew
+    main: shrimp
     names: { pt: bobó }
 
   vatapá:

@@ -134,7 +134,7 @@ dishes:
     english: mash with greens and smoked sausage
     defining: mashed potatoes 300
     usual: kale 120, kielbasa 110, bacon 18, gravy 45
-    names: { nl: boerenkoolstamppot | andijviestamppot | zuurkoolstamppot | boerenkool met worst | boerenkool met rookworst | zuurkool met worst }
+    names: { nl: boerenkoolstamppot | andijviestamppot | zuurkoolstamppot | boerenkool met worst | boerenkool met rookworst | zuurkool met worst | hete bliksem }
 
   hutspot:
     course: main

@@ -491,7 +491,7 @@ dishes:
     english: scallop gratin
     defining: scallop 90
     usual: white wine sauce 65, mushroom 28, gruyère 14, breadcrumbs 8
-    names: { en: coquilles st jacques }
+    names: { en: coquilles st jacques, it: capesante gratinate | cappesante gratinate | canestrelli gratinati }
 
   lobster thermidor:
     course: main
@@ -523,7 +523,7 @@ dishes:
     method: stewed
     defining: eggplant 70, zucchini 70, tomato 80
     usual: bell pepper 45, onion 28, olive oil 17, garlic 3, salt 2
-    names: { fr: tian, ru: рататуй, uk: рататуй, bg: рататуй, zh: 普罗旺斯炖菜, ja: ラタトゥイユ, ko: 라따뚜이 }
+    names: { fr: tian, ru: рататуй, uk: рататуй, bg: рататуй, zh: 普罗旺斯炖菜, ja: ラタトゥイユ, ko: 라따뚜이, it: ciambotta | cianfotta }
 
   piperade:
     course: main

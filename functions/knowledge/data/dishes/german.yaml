@@ -1098,7 +1098,7 @@ dishes:
     defining: pasta 220
     usual: bechamel 100, cheese 45, egg 25, vegetable 70, salt 1
     occasional: ham
-    names: { de: pastaauflauf | makkaroniauflauf | nudelgratin, pl: zapiekanka makaronowa, sv: pastagratäng, el: σουφλέ ζυμαρικών | μακαρόνια φούρνου | ογκρατέν ζυμαρικών, ru: лапшевник, tr: fırın makarna | fırında makarna }
+    names: { de: pastaauflauf | makkaroniauflauf | nudelgratin | nudeln al forno | combinazione, pl: zapiekanka makaronowa, sv: pastagratäng, el: σουφλέ ζυμαρικών | μακαρόνια φούρνου | ογκρατέν ζυμαρικών, ru: лапшевник, tr: fırın makarna | fırında makarna }
 
   asiapfanne:
     course: main

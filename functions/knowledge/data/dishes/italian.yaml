@@ -108,7 +108,7 @@ dishes:
     defining: squid 60, shrimp 55, octopus 55
     usual: mussel 30, celery 18, olive oil 18, lemon juice 12
     occasional: surimi
-    names: { en: seafood salad, de: meeresfrüchtesalat, it: antipasto di mare }
+    names: { en: seafood salad, de: meeresfrüchtesalat, it: antipasto di mare, pt: salada do mar }
 
   polpo e patate:
     course: starter
@@ -913,7 +913,7 @@ dishes:
     english: stuffed meat rolls
     usual: veal 150, prosciutto 26, provolone 28, tomato sauce 70, olive oil 13, breadcrumbs 10
     occasional: pine nut
-    names: { it: braciole | bombette }
+    names: { it: braciole | bombette | uccelletti scappati }
 
   carne alla pizzaiola:
     course: main
@@ -1329,7 +1329,7 @@ dishes:
     english: stuffed squid
     defining: squid 195
     usual: breadcrumbs 32, egg 20, tomato sauce 85, olive oil 16, pecorino 9
-    names: { es: calamares rellenos, el: καλαμάρι γεμιστό }
+    names: { es: calamares rellenos, el: καλαμάρι γεμιστό, it: calamari gratinati | totani gratinati }
 
   baccalà alla vicentina:
     course: main
@@ -1344,6 +1344,7 @@ dishes:
     english: Sicilian pan pizza
     defining: focaccia 115, tomato sauce 55
     usual: onion 26, anchovy 6, caciocavallo 18, breadcrumbs 7
+    names: { it: sfincionello }
 
   baci di dama:
     course: dessert
@@ -1487,7 +1488,7 @@ dishes:
     defining: white fish 150
     usual: shrimp 80, squid 90, olive oil 16, lemon 12, salt 1.5
     occasional: breadcrumbs
-    names: { it: grigliata mista di pesce | grigliata di mare | grigliata mista di mare, es: parrillada de pescado | parrillada de pescados }
+    names: { it: grigliata mista di pesce | grigliata di mare | grigliata mista di mare | grigliata dell'adriatico, es: parrillada de pescado | parrillada de pescados }
 
   pizza romana:
     like: pizza margherita
@@ -1642,6 +1643,7 @@ dishes:
     defining: zucchini 160
     usual: wheat flour 20, vegetable oil 22, salt 1
     occasional: egg
+    names: { es: calabacín frito | calabacines fritos }
 
   uovo croccante:
     course: starter
@@ -1815,3 +1817,12 @@ dishes:
     english: spinach and egg pizza
     usual: spinach 50, egg 50, parmesan 8
     names: { en: fiorentina pizza }
+
+  melanzane ripiene:
+    course: main
+    method: baked
+    english: stuffed eggplant
+    defining: eggplant 230
+    usual: breadcrumbs 25, parmesan 22, egg 25, tomato sauce 70, olive oil 16
+    occasional: ground beef, anchovy
+    names: { it: melanzane imbottite | melanzane a barchetta }

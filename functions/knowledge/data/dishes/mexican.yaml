@@ -166,7 +166,7 @@ dishes:
     english: fried eggs on tortillas with salsa
     defining: egg 110, corn tortilla 55, salsa roja 100
     usual: refried beans 110, queso fresco 20, vegetable oil 14
-    names: { es: huevos divorciados | huevos motuleños | motuleños }
+    names: { es: huevos divorciados | huevos motuleños | motuleños | divorciados }
 
   huevos a la mexicana:
     course: main
@@ -182,7 +182,7 @@ dishes:
     english: shredded beef with egg
     defining: beef 85
     usual: egg 105, pico de gallo 65, vegetable oil 12, flour tortilla 70
-    names: { es: machacado con huevo | machaca }
+    names: { es: machacado con huevo | machaca | aporreadillo }
 
   molletes:
     course: main

@@ -7,6 +7,7 @@ dishes:
     english: salt cod with egg and straw potatoes
     defining: salt cod 120, egg 105, potato 140
     usual: onion 50, olive oil 34, olive 12, salt 1.5
+    main: salt cod
     names: { es: bacalao dorado, pt: à brás | bacalhau dourado }
 
   bacalhau com natas:
@@ -32,7 +33,6 @@ dishes:
     main: octopus
     english: roast octopus with olive oil
     usual: octopus 200, potato 200, olive oil 44, garlic 10
-    names: { pt: à lagareiro }
 
   salt cod fritters:
     course: starter

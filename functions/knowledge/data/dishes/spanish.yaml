@@ -13,7 +13,7 @@ dishes:
     method: pan-fried
     defining: egg 100, potato 135
     usual: onion 32, olive oil 24, salt 1
-    names: { en: spanish tortilla | tortilla espanola | potato tortilla | spanish potato tortilla, es: tortilla de patatas | tortilla española | tortilla de patata | tortilla de papas | pincho de tortilla | tortilla, de: spanische tortilla | kartoffeltortilla | kartoffel-gemüse-tortilla, ru: испанская тортилья, zh: 西班牙土豆饼, ja: スパニッシュオムレツ, it: tortilla di patate, nl: spaanse tortilla, bg: картофена тортила | испанска тортила | испански омлет, pt: tortilha espanhola, fr: tortilla espagnole | tortilla de pommes de terre }
+    names: { en: spanish tortilla | tortilla espanola | potato tortilla | spanish potato tortilla, es: tortilla de patatas | tortilla española | tortilla de patata | tortilla de papas | pincho de tortilla | tortilla | truita | truita de patates, de: spanische tortilla | kartoffeltortilla | kartoffel-gemüse-tortilla, ru: испанская тортилья, zh: 西班牙土豆饼, ja: スパニッシュオムレツ, it: tortilla di patate, nl: spaanse tortilla, bg: картофена тортила | испанска тортила | испански омлет, pt: tortilha espanhola, fr: tortilla espagnole | tortilla de pommes de terre }
 
   patatas bravas:
     course: starter
@@ -139,7 +139,7 @@ dishes:
     english: marinated fried dogfish
     defining: shark 160
     usual: wheat flour 24, vegetable oil 22, wine vinegar 12, cumin 0.5
-    names: { es: bienmesabe de cazón | adobo de cazón | bienmesabe | adobito | tapa de adobo | adobo frito }
+    names: { es: bienmesabe de cazón | adobo de cazón | bienmesabe | adobito | tapa de adobo | adobo frito | pescado en adobo | pescado adobado | pintarroja en adobo | boquerones en adobo | boquerones adobados | rosada en adobo | palometa en adobo | palometa adobada | caballa en adobo }
 
   chopitos:
     course: starter
@@ -147,7 +147,7 @@ dishes:
     english: fried baby squid
     defining: squid 160
     usual: wheat flour 28, vegetable oil 28, salt 0.5
-    names: { es: puntillitas | puntillas | chocos fritos | choco frito | chopitos, pt: puntilhitas | puntilhas }
+    names: { es: puntillitas | puntillas | chocos fritos | choco frito | chopitos | puntilla, pt: puntilhitas | puntilhas }
 
   chipirones en su tinta:
     course: main
@@ -239,7 +239,7 @@ dishes:
     defining: tomato 140, bell pepper 50
     usual: cucumber 50, onion 25, olive oil 17, wine vinegar 7, salt 1.5
     occasional: canned tuna, egg
-    names: { es: trampó | picadillo de tomate }
+    names: { es: trampó | picadillo de tomate | piriñaca }
 
   escalivada:
     course: starter
@@ -328,7 +328,7 @@ dishes:
     english: meat-filled potato ball
     defining: potato 115, breading 28
     usual: ground meat 42, aioli 16, brava sauce 20, vegetable oil 14
-    names: { es: bomba de la barceloneta | bombas }
+    names: { es: bomba de la barceloneta | bombas | bolas picantes | bola picante | patatas bomba }
 
   solomillo al whisky:
     course: main
@@ -466,7 +466,7 @@ dishes:
     english: thick chilled tomato soup
     defining: tomato 190, bread 42
     usual: olive oil 28, egg 20, serrano ham 13, garlic 2, salt 1
-    names: { es: porra antequerana }
+    names: { es: porra antequerana | ajo caliente | arranque roteño | sopas perotas | zoque }
 
   ajoblanco:
     course: soup
@@ -549,7 +549,7 @@ dishes:
     defining: vegetable 240
     usual: artichoke 55, serrano ham 20, olive oil 15, wheat flour 5, vegetable stock 60, salt 1
     occasional: egg
-    names: { es: menestra de verduras }
+    names: { es: menestra de verduras, it: vignarola }
 
   migas:
     course: main
@@ -699,6 +699,7 @@ dishes:
     english: Galician almond cake
     defining: almond 34, egg 34, sugar 34
     occasional: butter, wheat flour
+    names: { es: tarta santiago }
 
   torrijas:
     course: dessert
@@ -1109,6 +1110,7 @@ dishes:
     english: salt cod and potato mash
     defining: potato 130, salt cod 50
     usual: olive oil 22, egg 26, walnut 8, garlic 3
+    names: { es: ajo colorao }
 
   duelos y quebrantos:
     course: main

@@ -101,7 +101,7 @@ red wine:
   is: wine
   usda: 173190
   per100g: { kcal: 85, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0.6, sodium: 4, alcohol: 10.6 }
-  names: { en: house red | vino rosso | vin rouge | vino tinto | bordeaux | claret | burgundy | beaujolais | côtes du rhône | grenache | garnacha | gamay | cabernet franc | carmenere | pinotage | saperavi | mavrud | zweigelt | dornfelder | cab franc | meritage | super tuscan | nero d'avola | aglianico | dolcetto | etna rosso | nerello | mourvèdre | monastrell | cinsault | carignan | petit verdot | tannat | priorat | châteauneuf-du-pape | gigondas | pomerol | saint-émilion | margaux | pauillac | médoc | morgon | fleurie | chinon | blaufränkisch | xinomavro | agiorgitiko | red blend | zin | mencia | touriga, es: vino tinto | tinto, fr: vin rouge, it: vino rosso | nero d'avola | aglianico | dolcetto | cannonau | negroamaro, de: rotwein | trollinger | lemberger | blaufränkisch, pt: vinho tinto, nl: rode wijn, sv: rödvin | rött vin | rödvins, pl: czerwone wino, cs: červené víno | frankovka | svatovavřinecké | modrý portugal | zweigeltrebe, ru: красное вино | саперави | киндзмараули | хванчкара | мукузани | кьянти, uk: червоне вино | сапераві | кіндзмараулі, bg: червено вино | мавруд, el: κόκκινο κρασί | αγιωργίτικο | ξινόμαυρο, tr: kırmızı şarap | öküzgözü | boğazkere | kalecik karası, ar: نبيذ أحمر, he: יין אדום | קיאנטי | ריוחה | פרימיטיבו, hi: रेड वाइन, th: ไวน์แดง, vi: vang đỏ, id: anggur merah, ms: wain merah, zh: 红酒 | 红葡萄酒 | 干红, ja: 赤ワイン | キャンティ, ko: 레드와인 }
+  names: { en: house red | vino rosso | vin rouge | vino tinto | bordeaux | claret | burgundy | beaujolais | côtes du rhône | grenache | garnacha | gamay | cabernet franc | carmenere | pinotage | saperavi | mavrud | zweigelt | dornfelder | cab franc | meritage | super tuscan | nero d'avola | aglianico | dolcetto | etna rosso | nerello | mourvèdre | monastrell | cinsault | carignan | petit verdot | tannat | priorat | châteauneuf-du-pape | gigondas | pomerol | saint-émilion | margaux | pauillac | médoc | morgon | fleurie | chinon | blaufränkisch | xinomavro | agiorgitiko | red blend | zin | mencia | touriga, es: vino tinto | tinto, fr: vin rouge, it: vino rosso | nero d'avola | aglianico | dolcetto | cannonau | negroamaro | sagrantino, de: rotwein | trollinger | lemberger | blaufränkisch, pt: vinho tinto, nl: rode wijn, sv: rödvin | rött vin | rödvins, pl: czerwone wino, cs: červené víno | frankovka | svatovavřinecké | modrý portugal | zweigeltrebe, ru: красное вино | саперави | киндзмараули | хванчкара | мукузани | кьянти, uk: червоне вино | сапераві | кіндзмараулі, bg: червено вино | мавруд, el: κόκκινο κρασί | αγιωργίτικο | ξινόμαυρο, tr: kırmızı şarap | öküzgözü | boğazkere | kalecik karası, ar: نبيذ أحمر, he: יין אדום | קיאנטי | ריוחה | פרימיטיבו, hi: रेड वाइन, th: ไวน์แดง, vi: vang đỏ, id: anggur merah, ms: wain merah, zh: 红酒 | 红葡萄酒 | 干红, ja: 赤ワイン | キャンティ, ko: 레드와인 }
 
 white wine:
   is: wine
@@ -239,7 +239,7 @@ dessert wine:
   per100g: { kcal: 160, protein: 0.2, carb: 13.7, fat: 0, fibre: 0, sugar: 7.8, sodium: 9, alcohol: 15.3 }
   tags: [fodmap]
   serving: 75
-  names: { en: sweet wine | sauternes | vin santo | ice wine | tokaji | passito | fortified wine, es: vino dulce, it: passito | vin santo, de: süßwein | eiswein }
+  names: { en: sweet wine | sauternes | vin santo | ice wine | tokaji | passito | fortified wine, es: vino dulce, it: passito | vin santo, de: süßwein | eiswein, fr: banyuls | pineau }
 
 port:
   is: dessert wine
@@ -274,7 +274,7 @@ vermouth:
   nearest: true
   per100g: { kcal: 152, protein: 0.2, carb: 11.7, fat: 0, fibre: 0, sugar: 1.1, sodium: 9, alcohol: 14.9 }
   serving: 60
-  names: { en: vermut | sweet vermouth | dry vermouth | lillet | cinzano | noilly prat | carpano | cocchi | dolin | punt e mes | dubonnet | martini rosso | martini bianco | antica formula | quinquina, es: vermut | vermú, de: wermut, ru: вермут | мартини бьянко, pt: vermute, he: ורמוט, el: βερμούτ }
+  names: { en: vermut | sweet vermouth | dry vermouth | lillet | cinzano | noilly prat | carpano | cocchi | dolin | punt e mes | dubonnet | martini rosso | martini bianco | antica formula | quinquina, es: vermut | vermú, de: wermut, ru: вермут | мартини бьянко, pt: vermute, he: ורמוט, el: βερμούτ, fr: noilly }
 
 sake:
   is: alcohol

@@ -134,7 +134,7 @@ cherry:
   per100g: { kcal: 63, protein: 1.1, carb: 16, fat: 0.2, fibre: 2.1, sugar: 12.8, sodium: 0 }
   tags: [fodmap]
   serving: 50
-  names: { en: cherries | black cherry | sweet cherry | bing cherry | rainier cherry | luxardo cherry | montmorency | griottine, es: cereza, fr: cerise | bigarreau, it: ciliegia | ciliegie, de: kirsche | kirschen | kirsch, pt: cereja, nl: kers | kersen, sv: körsbär, pl: czereśnia, cs: třešeň | třešně, ru: черешня, uk: черешня, bg: череша, el: κεράσι, tr: kiraz, ar: كرز, he: דובדבן | דובדבנים, hi: चेरी, th: เชอร์รี่ | เชอรี่, vi: anh đào, id: ceri, ms: ceri, zh: 樱桃 | 车厘子, ja: さくらんぼ | チェリー, ko: 체리 }
+  names: { en: cherries | black cherry | sweet cherry | bing cherry | rainier cherry | luxardo cherry | montmorency | griottine, es: cereza, fr: cerise | bigarreau, it: ciliegia | ciliegie, de: kirsche | kirschen | kirsch, pt: cereja, nl: kers | kersen, sv: körsbär | bigarrå | bigarråer, pl: czereśnia, cs: třešeň | třešně, ru: черешня, uk: черешня, bg: череша, el: κεράσι, tr: kiraz, ar: كرز, he: דובדבן | דובדבנים, hi: चेरी, th: เชอร์รี่ | เชอรี่, vi: anh đào, id: ceri, ms: ceri, zh: 樱桃 | 车厘子, ja: さくらんぼ | チェリー, ko: 체리 }
 
 sour cherry:
   is: cherry
@@ -284,7 +284,7 @@ sea buckthorn:
   nearest: true
   per100g: { kcal: 56, protein: 1.4, carb: 13.8, fat: 0.2, fibre: 4.3, sugar: 7.4, sodium: 1 }
   serving: 25
-  names: { en: seabuckthorn | seaberry, de: sanddorn, sv: havtorn, pl: rokitnik, cs: rakytník, ru: облепиха | облепиховый, uk: обліпиха | обліпиховий, zh: 沙棘, bg: облепиха }
+  names: { en: seabuckthorn | seaberry, de: sanddorn, sv: havtorn, pl: rokitnik, cs: rakytník, ru: облепиха | облепиховый, uk: обліпиха | обліпиховий, zh: 沙棘, bg: облепиха, nl: duindoorn }
 
 barberry:
   is: berry
@@ -367,7 +367,7 @@ orange:
   usda: 169097
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 70
-  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים, hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
+  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים, hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
 
 orange zest:
   is: orange
@@ -523,7 +523,7 @@ pomegranate:
   usda: 169134
   per100g: { kcal: 83, protein: 1.7, carb: 18.7, fat: 1.2, fibre: 4, sugar: 13.7, sodium: 3 }
   serving: 25
-  names: { en: pomegranate seeds | anar | anardana | pomegranate arils, es: granada, fr: grenade, it: melograno | melagrana, de: granatapfel, pt: romã, nl: granaatappel, sv: granatäpple | granatäppelkärnor, pl: granat, cs: granátové jablko | granátový, ru: гранат | гранатовый, uk: гранат | гранатовий, bg: нар, el: ρόδι, tr: nar, ar: رمان, he: רימון | רימונים, hi: अनार, th: ทับทิม, vi: lựu, id: delima, ms: delima, zh: 石榴, ja: ザクロ | ざくろ, ko: 석류 }
+  names: { en: pomegranate seeds | anar | anardana | pomegranate arils, es: granada, fr: grenade, it: melograno | melagrana, de: granatapfel, pt: romã, nl: granaatappel | granaatappelpitjes, sv: granatäpple | granatäppelkärnor, pl: granat, cs: granátové jablko | granátový, ru: гранат | гранатовый, uk: гранат | гранатовий, bg: нар, el: ρόδι, tr: nar, ar: رمان, he: רימון | רימונים, hi: अनार, th: ทับทิม, vi: lựu, id: delima, ms: delima, zh: 石榴, ja: ザクロ | ざくろ, ko: 석류 }
 
 persimmon:
   is: fruit

@@ -252,7 +252,7 @@ basmati rice:
   is: white rice
   usda: 168878
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
-  names: { en: basmati, de: basmatireis, ru: басмати, uk: басматі, bg: басмати, el: μπασμάτι, ar: بسمتي, he: בסמטי, hi: बासमती, ja: バスマティ, ko: 바스마티, nl: sona masoori }
+  names: { en: basmati, de: basmatireis, ru: басмати, uk: басматі, bg: басмати, el: μπασμάτι, ar: بسمتي, he: בסמטי, hi: बासमती, ja: バスマティ, ko: 바스마티, nl: sona masoori | pilavrijst | pilaurijst }
 
 jasmine rice:
   is: white rice

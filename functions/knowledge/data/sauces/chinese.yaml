@@ -117,7 +117,7 @@ hoisin sauce:
   defining: yellow bean paste 25, sugar 30, water 30
   usual: wheat flour 4, rice vinegar 5, garlic 3, sesame oil 2, five spice 1, salt 2
   occasional: peanut
-  names: { en: hoisin | hoi sin | hoi sin sauce | peking sauce, es: salsa hoisin, fr: sauce hoisin, de: hoisinsauce, nl: hoisinsaus, ru: хойсин, vi: tương đen, zh: 海鲜酱, ko: 호이신 소스, bg: хойсин, he: הויסין }
+  names: { en: hoisin | hoi sin | hoi sin sauce | peking sauce, es: salsa hoisin, fr: sauce hoisin, de: hoisinsauce, nl: hoisinsaus, ru: хойсин, vi: tương đen, zh: 海鲜酱, ko: 호이신 소스, bg: хойсин, he: הויסין, sv: hosin | hosinsås }
 sweet bean sauce:
   role: sauce
   serving: 25

@@ -145,7 +145,7 @@ buttermilk biscuit:
   defining: wheat flour 48, buttermilk 30
   usual: butter 21, sugar 2, salt 1.8, soybean oil 2
   occasional: egg
-  names: { en: biscuit | southern biscuit | cathead biscuit | drop biscuit | cathead | bisc | bisct }
+  names: { en: biscuit | southern biscuit | cathead biscuit | drop biscuit | cathead | bisc | bisct, es: bisquet | bisquets | bísquet }
 
 cornbread:
   role: starch
@@ -169,7 +169,7 @@ flatbread:
   defining: wheat flour 64, water 29
   usual: olive oil 5, yeast 1, salt 1.2
   occasional: yogurt, sesame, soy
-  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق | ملوج | ملوجة | عيش مرحرح | رشوش | مشطاح, he: לפה | פרנה | אשתנור | סלוף, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia | pucce, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek | pizzeta | chlebová placka, fr: flaguette }
+  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق | ملوج | ملوجة | عيش مرحرح | رشوش | مشطاح, he: לפה | פרנה | אשתנור | סלוף, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia | pucce | panigacci, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek | pizzeta | chlebová placka, fr: flaguette }
 
 pita:
   role: starch
@@ -297,7 +297,7 @@ puff pastry:
   defining: wheat flour 50
   usual: butter 36, water 11, egg 2, salt 1
   occasional: margarine, soy lecithin
-  names: { en: pastry | flaky pastry | puff | en croute | rough puff | pastry lid | feuilleté | pastry crust | pastry shell | pastry parcel | lattice pastry | plait | pastry twist | lattice | scroll | whirl, es: hojaldre | hojaldrado | hojaldrada, fr: pâte feuilletée | feuilleté | croustade, it: pasta sfoglia | sfoglia | sfogliatina | sfogliatine, de: blätterteig, pt: massa folhada | folhado, nl: bladerdeeg, sv: smördeg, pl: ciasto francuskie, cs: listové těsto | v županu, ru: слоёное тесто | слойка | слоёный | язычок слоёный, uk: листкове тісто | листковий, bg: бутер тесто, el: σφολιάτα, tr: milföy | milföy hamuru, he: בצק עלים | מאפה, zh: 酥皮 | 起酥, ja: パイ生地 | パイ包み, ko: 페이스트리 | 페스츄리 | 패스츄리, ar: بف باستري | عجينة مورقة, hi: पफ | पेटिस | पैटीज, th: พัฟ, vi: ngàn lớp }
+  names: { en: pastry | flaky pastry | puff | en croute | rough puff | pastry lid | feuilleté | pastry crust | pastry shell | pastry parcel | lattice pastry | plait | pastry twist | lattice | scroll | whirl, es: hojaldre | hojaldrado | hojaldrada | pasta de full, fr: pâte feuilletée | feuilleté | croustade, it: pasta sfoglia | sfoglia | sfogliatina | sfogliatine, de: blätterteig, pt: massa folhada | folhado, nl: bladerdeeg, sv: smördeg, pl: ciasto francuskie, cs: listové těsto | v županu, ru: слоёное тесто | слойка | слоёный | язычок слоёный, uk: листкове тісто | листковий, bg: бутер тесто, el: σφολιάτα, tr: milföy | milföy hamuru, he: בצק עלים | מאפה, zh: 酥皮 | 起酥, ja: パイ生地 | パイ包み, ko: 페이스트리 | 페스츄리 | 패스츄리, ar: بف باستري | عجينة مورقة, hi: पफ | पेटिस | पैटीज, th: พัฟ, vi: ngàn lớp }
 
 filo pastry:
   role: starch
@@ -456,7 +456,7 @@ tuile:
   defining: sugar 30
   usual: wheat flour 24, butter 24, egg white 22
   occasional: almond, sesame
-  names: { en: brandy snap | langue de chat | lace cookie, fr: tuile, es: teja, it: cialdina }
+  names: { en: brandy snap | langue de chat | lace cookie, fr: tuile, es: teja, it: cialdina, nl: tuille }
 
 pizzelle:
   role: topping

@@ -21,7 +21,7 @@ sauce vierge:
   serving: 35
   defining: olive oil 42, tomato 44
   usual: lemon juice 8, basil 3, shallot 3, salt 1
-  names: { en: vierge }
+  names: { en: vierge, nl: antiboise }
 
 soubise:
   role: sauce
@@ -109,6 +109,7 @@ savoury sabayon:
   defining: egg yolk 38
   usual: white wine 40, butter 20, salt 0.8
   occasional: cream
+  names: { sv: sabayonne }
 
 emulsion:
   role: sauce

@@ -154,7 +154,7 @@ garlic dipping oil:
   serving: 20
   defining: olive oil 90, garlic 7
   usual: parsley 3
-  names: { en: garlic oil | herb oil | dipping oil | basil oil | chive oil | dill oil, es: ajada, de: knoblauchöl }
+  names: { en: garlic oil | herb oil | dipping oil | basil oil | chive oil | dill oil, es: ajada, de: knoblauchöl, pt: à lagareiro | lagareiro }
 
 cheese crisp:
   role: topping

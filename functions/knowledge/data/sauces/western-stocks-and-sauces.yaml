@@ -300,7 +300,7 @@ italian green sauce:
   defining: parsley 32, olive oil 48
   usual: caper 7, anchovy 5, vinegar 5, garlic 2
   occasional: bread, egg, mustard
-  names: { it: bagnetto verde | bagnet verd, es: salsa mery | salsa meri }
+  names: { it: bagnetto verde | bagnet verd | bagnetto, es: salsa mery | salsa meri }
 
 gremolata:
   role: topping
@@ -435,6 +435,7 @@ bread sauce:
   serving: 50
   defining: milk 72, bread 18
   usual: butter 5, onion 5, salt 0.5
+  names: { it: pearà }
 
 red enchilada sauce:
   role: sauce
