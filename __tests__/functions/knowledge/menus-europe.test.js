@@ -61,6 +61,14 @@ describe('European and Latin American menus', () => {
     ]);
   });
 
+  describe('Catalan and Galician words on a Spanish menu', () => {
+    itFinds([
+      ['es: Amanida amb tonyina', 'fish'],
+      ['es: Sípia amb ametlles', 'shellfish treeNuts'],
+      ['es: Ameixas con fabas', 'shellfish'],
+    ]);
+  });
+
   describe('an unlisted word is not surely its neighbour', () => {
     for (const line of ['es: Pollo con nopls', 'es: Pollo con berenpelas']) {
       it(line, () => assert.equal(factsOf(line).understood, 'part'));

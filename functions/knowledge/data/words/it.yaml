@@ -199,28 +199,28 @@ words:
     primavera primizie principale principe principessa procida prodotto produttori produzione
     profumato profumi profumo pronto proponiamo proposta proposto proprio protetta prova provare
     provate proveniente provenienza provincia puccini puglia pugliese pulcinella pulito punta puoi
-    pura puro qualche qualcosa qualità qualsiasi quando quantità quanto quasi quello questo qui
-    quindi quotidianamente quotidiano racchiuso raccolto radice raffermo raffinato rametto rapido
-    rara raro ravennate re realizzato reggino regina reginella regionale regione riccio-verde ricco
-    ricerca ricercato ricetta ricoperto ricordo riduzione rifinito rigorosamente riminese riposato
-    riserva ristorante riviera rivisitato rivolgersi roccaverano romagna romagnolo rondelle rosa
-    rosolato rummo ruota rusticana rustico ruvido sabato sabbia sala salentino salento salernitano
-    salmonata salto sannita sano sapido sapientemente sapore saporito sarà sardegna sardo sauris
-    savonese sbattuto sbriciolato sbucciato scaglie scatola scegli scegliere scegliete scelta scelto
-    sciacca sciroppato scolato scomposto scoprire scuro selezionato selezione selvatico semplice
-    semplicemente semplicità sempre senese sentore sera serve serviamo servito servizio settimana
-    sfizioso sfumato sfumature sgusciate sgusciato sia siamo sicilia siciliano sicuro signore sila
-    singolo siracusano sminuzzato sodo soffice sola sole solo soltanto sono sopra sorrento
-    sostenibile sott sottile sottilmente sotto sovrana spalla spalmabile specchio speciale spesso
-    speziato spezzato spezzettato spezzino spicchi spicchio spillo spinato spoletino spolverata
-    spolverato spolvero sposato spuntino squisito stagionale stagionatura stagione stalla stata
-    stato steli stella stellato stesa steso stesso stile storia storico strato strizzato subito
-    succoso sud suo suoi superiore surgelato tagliato taglio talvolta tanto tarantino taverna tavola
-    tavolo tazza tegame tegamino teglia telefono temperatura tempo tenera tenere teneri tenero
-    tentacolo tenuta teramano terminato terra territorio texano tipico tipo tirato tirreno tocchetti
-    tocco tondo tonnara topolino torinese toscano totò tra tradizionale tradizione trafilato
-    trapanesi trattoria trentino trevigiano tricolore triestino tris trito troppo tua tuo tuppo
-    tutto udinese ultimato ultimo umbria umbro uncinato unico unione unito uscita usiamo uso
+    pura purgatorio puro qualche qualcosa qualità qualsiasi quando quantità quanto quasi quello
+    questo qui quindi quotidianamente quotidiano racchiuso raccolto radice raffermo raffinato
+    rametto rapido rara raro ravennate re realizzato reggino regina reginella regionale regione
+    riccio-verde ricco ricerca ricercato ricetta ricoperto ricordo riduzione rifinito rigorosamente
+    riminese riposato riserva ristorante riviera rivisitato rivolgersi roccaverano romagna romagnolo
+    rondelle rosa rosolato rummo ruota rusticana rustico ruvido sabato sabbia sala salentino salento
+    salernitano salmonata salto sannita sano sapido sapientemente sapore saporito sarà sardegna
+    sardo sauris savonese sbattuto sbriciolato sbucciato scaglie scatola scegli scegliere scegliete
+    scelta scelto sciacca sciroppato scolato scomposto scoprire scuro selezionato selezione
+    selvatico semplice semplicemente semplicità sempre senese sentore sera serve serviamo servito
+    servizio settimana sfizioso sfumato sfumature sgusciate sgusciato sia siamo sicilia siciliano
+    sicuro signore sila singolo siracusano sminuzzato sodo soffice sola sole solo soltanto sono
+    sopra sorrento sostenibile sott sottile sottilmente sotto sovrana spalla spalmabile specchio
+    speciale spesso speziato spezzato spezzettato spezzino spicchi spicchio spillo spinato spoletino
+    spolverata spolverato spolvero sposato spuntino squisito stagionale stagionatura stagione stalla
+    stata stato steli stella stellato stesa steso stesso stile storia storico strato strizzato
+    subito succoso sud suo suoi superiore surgelato tagliato taglio talvolta tanto tarantino taverna
+    tavola tavolo tazza tegame tegamino teglia telefono temperatura tempo tenera tenere teneri
+    tenero tentacolo tenuta teramano terminato terra territorio texano tipico tipo tirato tirreno
+    tocchetti tocco tondo tonnara topolino torinese toscano totò tra tradizionale tradizione
+    trafilato trapanesi trattoria trentino trevigiano tricolore triestino tris trito troppo tua tuo
+    tuppo tutto udinese ultimato ultimo umbria umbro uncinato unico unione unito uscita usiamo uso
     utilizzato utilizziamo valdostano valle valtellina valtellinese variazione varietà vario vassoio
     vastese vastesi vecchio vegetale velato velo veloce venerdì veneto veneziano vengono ventaglio
     veramente vero veronese verso vesuviano vetrina vetro via viaggio vicentino viena viene vita

@@ -138,7 +138,8 @@ words:
   desserts: nagerechten toetjes
   drinks: dranken drankjes frisdranken wijnen bieren sappen
   slices: snee sneetje
-  shape: rolletje rolletjes torentje driehoekjes nestje pakketje rol krans buideltje schijf vingers
+  shape: >-
+    rolletje rolletjes torentje driehoekjes nestje pakketje rol krans buideltje schijf vingers bol
   bites: sticks
   filler: >-
     aan aanbevelen aanbevolen aanbieding aandacht aangegeven aangemaakt aangenaam aangeven aangevuld
@@ -153,7 +154,7 @@ words:
     bestreken bestrooid bestverkochte betekent beter bevroren bewust bezorgd bezorgen bezorging
     bianche bieden biedt bij bijbehorend bijna bijpassend bijv bijvoorbeeld bijzonder binnen
     binnenkant bio biologisch bite blaadjes blad bladeren blank blauw blij blijft blijven blik
-    blikje blinde blok bodem boer boerderij boeren bol bombay bomvol boordevol bord bos botermals
+    blikje blinde blok bodem boer boerderij boeren bombay bomvol boordevol bord bos botermals
     boterzacht botje boven bovenop box brabants brede breed brengen brengt bruin bucket buik buiten
     buitengewoon buitenkant buurt chef circa combi combinatie combineren comfortfood compleet
     contrast creatie creatief daar daarbij daarna daarnaast daarom daarop dag dagelijks dagvers dan
