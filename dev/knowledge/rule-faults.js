@@ -21,7 +21,7 @@ function foodsReferredTo({ senses, plates, habits, portions, claims, diets, type
         plates.keepTheirMeat,
         plates.namesakes,
         [...plates.standsFor, ...plates.initials].map(({ means }) => means),
-        Object.values(plates.shortFor),
+        Object.values(plates.shortFor).map(({ means }) => means),
         Object.keys(plates.takeFlavours),
         [...plates.impliedBy, ...plates.forms].map(({ dish, needs, opensWith }) => [
           dish,

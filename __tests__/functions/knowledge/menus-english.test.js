@@ -189,6 +189,7 @@ describe('English-language menus', () => {
     itFinds([
       ['en: Leeks mimosa', 'egg'],
       ['en: Clam dip', 'shellfish dairy'],
+      ['en: Garlic soy chicken', 'soy gluten'],
       ['en: Ham cob', 'gluten'],
       ['en: Soufflés > Cointreau', 'egg'],
       ['en: Coconut prawn curry', 'shellfish -gluten'],

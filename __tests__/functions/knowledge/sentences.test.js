@@ -178,4 +178,14 @@ describe('low warnings', () => {
       [{ lang: 'en', name: 'Grilled lamb', note: 'Nut-free options available' }, '!treeNuts'],
     ]);
   });
+
+  describe('a denied list', () => {
+    itFinds([
+      ['en: Roast vegetables :: no milk, eggs or nuts', '-dairy -egg -treeNuts'],
+      ['en: Peanut and tree nut free cookie', 'gluten -peanuts -treeNuts'],
+      ['en: Fried rice :: no egg, chicken or shrimp', 'shellfish'],
+      ['en: Noodles :: no egg, peanut or sesame dressing', 'peanuts sesame'],
+      ['en: Noodles :: no egg, peanut or fish topping', 'peanuts fish'],
+    ]);
+  });
 });

@@ -22,6 +22,8 @@ const FILLINGS = [
   'avocado',
 ];
 
+const SPREADS = ['mayonnaise', 'aioli', 'ketchup'];
+
 const SAUCE_WORD =
   /(?:sauce|dressing|vinaigrette|mayo|mayonnaise|aioli|salsa|gravy|chutney|relish)$/;
 
@@ -64,7 +66,9 @@ function listsOnlyFillings({ line, heading, namedFoods }) {
   const [opening] = namedFoods;
   if (heading?.course || !opening) return false;
   return isNickname
-    ? isTopping(opening)
+    ? isTopping(opening) ||
+        (namedFoods.some((food) => isAnyOf(food, SPREADS)) &&
+          !namedFoods.some(({ role }) => role === 'starch'))
     : isPair &&
         namedFoods.every(isFilling) &&
         namedFoods.some((food) => isAnyOf(food, MAIN_FILLINGS));

@@ -49,13 +49,29 @@ export function createDenials(claims) {
     });
   }
 
+  /** "No milk, eggs or nuts" lists only allergens, and closes with "or". */
+  function listsAllergens(terms, from) {
+    let at = from;
+    while (isAllergen(terms[at]) && terms[at + 1]?.punctuation === 'comma') at += 2;
+    return (
+      at > from &&
+      isAllergen(terms[at]) &&
+      senseOf(terms[at + 1]) === 'or' &&
+      isAllergen(terms[at + 2]) &&
+      !terms[at + 3]?.text
+    );
+  }
+
   function denyFollowing(terms, at) {
     // After "free from:" comes a whole list of allergens.
     const hasColon =
       senseOf(terms[at]) === 'without' &&
       terms[at + 1]?.punctuation === 'comma' &&
       isAllergen(terms[at + 2]);
-    const isList = hasColon || (terms[at].text?.startsWith('free ') && isAllergen(terms[at + 1]));
+    const isList =
+      hasColon ||
+      (terms[at].text?.startsWith('free ') && isAllergen(terms[at + 1])) ||
+      listsAllergens(terms, at + 1);
     let next = skipArticles(terms, at + (hasColon ? 2 : 1));
     if (!isDeniable(terms[next])) return;
     terms.fill(SPENT, at, hasColon ? at + 1 : next);
@@ -85,8 +101,10 @@ export function createDenials(claims) {
     for (let i = at - 3; isListed(terms[i + 1]) && isAllergen(terms[i]); i -= 2) {
       const neverServed = ['gluten', 'dairy', 'lactose'].includes(keyOf(terms[i]));
       const listOfClaims = ownClause && !oneWord && isGroup(terms[i]) && !terms[i - 1]?.meaning;
+      const bothNuts =
+        keyOf(terms[i]) === 'peanut' && keyOf(last) === 'tree nut' && !terms[i + 1].punctuation;
       const declared = senseOf(terms[i - 1]) === 'contains' || senseOf(terms[i - 2]) === 'contains';
-      if (declared || !(terms[i].hyphenated || neverServed || listOfClaims)) break;
+      if (declared || !(terms[i].hyphenated || neverServed || listOfClaims || bothNuts)) break;
       terms[i] = deny(terms[i], claimFree);
       terms[i + 1] = SPENT;
     }

@@ -1,9 +1,9 @@
 import { isFood } from '../catalog/catalog.js';
 import { languageOf } from '../languages.js';
+import { createClippedWords } from './clipped-words.js';
 import { extractCodes } from './codes.js';
 import { createDenials } from './denials.js';
 import { createDishWords } from './dish-words.js';
-import { createListWords } from './list-words.js';
 import { toPhrases } from './phrases.js';
 import { createSectionWords } from './section-words.js';
 import { markTitles } from './titles.js';
@@ -45,7 +45,7 @@ function isMostlyIn(lang, terms) {
 export function createLineReader({ catalog, lexicon, rules }) {
   const applyDenials = createDenials(rules.claims);
   const readDishWords = createDishWords(catalog, rules.plates);
-  const readListWords = createListWords(catalog, rules.plates);
+  const readClippedWords = createClippedWords(catalog, rules.plates);
   const completeName = createSectionWords(lexicon);
 
   function readIn(lang, printed, tag) {
@@ -79,7 +79,7 @@ export function createLineReader({ catalog, lexicon, rules }) {
     FIELDS.forEach((field, i) => {
       line.texts[field] = texts[i];
       const read =
-        field === 'section' ? section : readListWords(field === 'name' ? name : terms[i]);
+        field === 'section' ? section : readClippedWords(field === 'name' ? name : terms[i]);
       line[field] = toPhrases(applyDenials(read), { field, lang });
     });
     markTitles(line.description);

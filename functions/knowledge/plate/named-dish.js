@@ -34,6 +34,8 @@ export function createNamedDish({ restates, hasDough, isBuiltOnDough }, { vessel
     if (phrase === opening || isFilledBy(dish, opening)) return false;
     const isAlone = phrase.mentions.length === 1 && !phrase.terms.some(({ unknown }) => unknown);
     if (isAlone && (phrase.link !== 'comma' || isVessel(dish))) return true;
+    if (isAlone && food.key === 'salad' && opening.mentions.some((m) => m.food.role === 'starch'))
+      return true;
     return (
       food.course === 'side' &&
       opening.mentions.some((m) => m.food.role === 'protein' || isDish(m.food))

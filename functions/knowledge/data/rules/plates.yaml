@@ -216,19 +216,23 @@ standsFor:
   - { words: [wedge], means: wedge salad, after: [blue cheese, lettuce] }
   - { words: [queso], means: chips and queso }
 
-# What an English word means when it ends an item of a list that names no other food.
+# What an English word means when it ends an item of a list that names no other food, or else
+# stands `beside` certain foods or styles.
 shortFor:
-  blue: blue cheese
-  american: american cheese
-  russian: thousand island dressing
-  yorkshire: yorkshire pudding
-  yorkshires: yorkshire pudding
-  peshwari: peshwari naan
-  scrambled: egg
-  whites: egg white
-  seeded: multigrain bread
-  crumb: breadcrumbs
-  soil: streusel
+  blue: { means: blue cheese }
+  american: { means: american cheese }
+  russian: { means: thousand island dressing }
+  yorkshire: { means: yorkshire pudding }
+  yorkshires: { means: yorkshire pudding }
+  peshwari: { means: peshwari naan }
+  scrambled: { means: egg }
+  whites: { means: egg white }
+  seeded: { means: multigrain bread }
+  crumb: { means: breadcrumbs }
+  soil: { means: streusel }
+  soy:
+    means: soy sauce
+    beside: [ginger, garlic, honey, sesame, citrus, wasabi, truffle, chili, glazed, marinated, braised, savoury glaze]
 
 # A letter and a hyphen that open a name.
 initials: [{ lang: pt, letter: x, means: x-burguer }]

@@ -26,7 +26,7 @@ words:
   instead of: instead-of in-place-of rather-than
   without: >-
     without w/o w/out free-from free-of hold-the minus does-not-contain do-not-contain contains-no
-    made-without with-no
+    made-without with-no doesn-t-contain don-t-contain neither never-use never-contains
   no: no
   contains: contains contain containing allergens allergen allergy
   may contain: >-
@@ -34,7 +34,7 @@ words:
     cannot-guarantee not-guaranteed cross-contact cross-contamination facility same-fryer
     shared-fryer same-oil
   add: add add-on add-ons upgrade
-  of: of a an the any added ka ki ke
+  of: of a an the any added ka ki ke la el las
   free: free
   not: not non never isn-t cannot can-t unsuitable aren-t unable
   on request: >-
@@ -108,12 +108,12 @@ words:
     dublin dude duel duet duke dundee dune dunk dunking durango durham dusk dust duty dynamic
     dynamite dynasty eager eagle earlier earn earth earthen earthenware earthquake ease eastside
     eater eatery eclectic eclipse eco economy ecuador edinburgh effect effervescent effortless egypt
-    el elaborate elder electric electrolytes elegance elements elevate elevates eligible elite
-    elixir ember embers embodies emperor emphasis empire employee empress empty enchanting encore
-    encounter encourage ending endings energize energizer energizing engine enhance enhancements
-    enhances enhancing enjoyable enjoying enormous enrich enrobed ensemble ensure ensures ensuring
-    enter entertaining enthusiast entice enticing entry envelope envy epicurean era esan escort
-    essex etc eternal ethereal ethical ethiopia eve evergreen everything evesham evoke exact example
+    elaborate elder electric electrolytes elegance elements elevate elevates eligible elite elixir
+    ember embers embodies emperor emphasis empire employee empress empty enchanting encore encounter
+    encourage ending endings energize energizer energizing engine enhance enhancements enhances
+    enhancing enjoyable enjoying enormous enrich enrobed ensemble ensure ensures ensuring enter
+    entertaining enthusiast entice enticing entry envelope envy epicurean era esan escort essex etc
+    eternal ethereal ethical ethiopia eve evergreen everything evesham evoke exact example
     excellence excess exchange excite excuse executive exhibit exist exmoor expensive explode
     exploding explorer explosion explosive expression exterior extravagant extravaganza extreme fab
     fairground faith faithful fall-off-the-bone fallen falling fanatic fantasy fare fargo
@@ -160,62 +160,62 @@ words:
     joyful jubilee judge juicier jumble jump jumping june junkie junkyard justice kauai keen keeper
     keeping kensington kent kentish kentucky kenya kept kerry keystone kick kicker kicking kickoff
     kickstart killer kiln kingdom kiosk kit knight knob knock knockout knowing knowledge knoxville
-    kodiak kona kong kowloon la lab labor labour lacy lad ladder laden lafayette lagoon laguna
-    lahori laid lakeland lakeside lamp lancaster landing landmark landscape lane lantern larder
-    laredo larger las lashings lasting later laugh launch lava law lawn lead leader leading league
-    leaner leap learn leaving lebanon ledge leeds leftover legend lend lends letter lexington
-    liberal liberty library lickin licking lid lies lifetime lift lighten lightning liguria ligurian
-    limit limitless liner lineup linger lingering lining lion lip lip-smacking lips lisbon listen
-    lit liverpool lobby loch lock loft lofty logo loire lombardy lone longer longtime looking
-    lookout loop lord lose loss lost loud louisville loving lowcountry lowland loyalty luau luck
-    lucknowi lumber lumps lunar lunchbox lure lust luxe lyon machine macho macro macros madagascan
-    madagascar madam madame madison madrid maestro magic magical magnum maharaja maid maiden
-    mainland mainstay maintain maison majesty majority makeover makhmali malabar malibu mallorca
-    manage manager manchester manhattan mania maniac manila manor mansion mantle manual map marathon
-    march marina marine mariner maritime mark marketplace marks marlborough marquee marriage marry
-    marseille marsh marvel marvelous maryland mascot mashup mason mass massachusetts mast masterful
-    masterpiece matching mate matinee maturity maverick max maxi maxwell mayan mayfair mayhem
-    meaning measure meatier mecca medal medical medicine medieval meeting mekong meld melody memphis
-    men mendocino merchant mercy merge merit mermaid merry mersea mesa mess message metal meter
-    metro metropolitan mex michigan michoacan microwave midtown midway milano milder milestone
-    millennial millionaire milwaukee mimic mindful mine miner minerals mingle minimal minneapolis
-    minnesota minor miracle mirror mischief missing mission mississippi missouri mist mistake mister
-    misty mixer mixing mixologist mob mobile mode model modena moderate modifications modify
-    moisture mojave mold molten momma mommy monaco monarch money monk monsoon monstrous montauk
-    monterey montreal monumental moonlight moor morecambe moreish morocco mosaic moscow motor motto
-    mount mouthfeel movie moving mr mrs ms muddy multiple multitude mum mummy munch munchie munchies
-    munich muse museum music mustang mykonos myriad myself mystery mystic mystical myth mythical
-    namesake naming nantucket nap napkin napkins napoli narrow nasty natchez nationwide naughty
-    nautical navy nawabi nebraska necessary neighbor neighbour neo neon nepal nesting net
-    netherlands neutral newcastle newfoundland newlyn newport niagara nicaragua niche nickel
-    nickname nifty nikkei nile ninja nip nirvana nitrate nitrates nj noble noise nola nomad nook
-    noon norcal northeast northumberland norway nose nosh nostalgia notable notch notice notify
-    notorious nottingham nourish novel novelty november nowhere nuance nuclear numbing numerous
-    nutrient nutrients ny nyc oahu oakland oaky oasis oaxaca object obsession obvious occasional
-    oceanic october odd ode odyssey of-the-day of-the-week offering office official offshore ohio ok
-    okay oklahoma old-school olde older ole olympic omaha omega oneself online ontario onto ooey
-    ooey-gooey oomph ooze oozes oozy opener opinion opportunity opposite optimal opulent orb orbit
-    ordinary orient originating orkney orlando ornate otherwise ottawa ourselves outdoor outdoors
-    outlaw outpost outrageous oval overall overboard overdose overflow overload overlook overseas
-    overture overwhelming owl oxford ozark ozarks pace packets packing paddle paddock page paid pail
-    paint pakeeza pakistan pal palace palatable palermo palette palm pals panama panel panhandle
-    paper parade paradise pardon parent parents parish parisian parlor parlour parrot participating
-    partner partners partnership pasadena paso pass passage passionate passport pastime pastoral pat
-    patagonia patagonian patch patent path patiala patience patient patriot pattern pavilion peace
-    peaceful peasant peaty pebble peckish pedigree peels pembrokeshire peninsula pennsylvania penny
-    pensacola perennial perfecto perform performance perfume period perk perky permanent permitting
-    perpetual persia personality personalize perth perthshire pescatarian pescetarian pesticide
-    petaluma peterhead phantom phenomenal philadelphia philosophy phoenix phone phuket picking
-    pickup picky piedmont pier pilgrim piling pillar pilot pinnacle pioneer pipe pirate pistol pitch
-    pittsburgh placing plastic plating player playful playing plaza plentiful plethora plot plume
-    plunge plush plymouth pocono poem poet poetry poland polar pole policy polynesian pompeii pond
-    pony poor poppin popping popularity porch portable portofino portrait portugal posh positano
-    positive post potent potomac pouring powerful powerhouse practice practices prague prairie
-    praise pre precious precise pregnant premade premier premiere premises preorder prepare prepares
-    preparing presence present presenting presents preservative preservatives president presidential
-    press pressing pressure prestige prevent pricing primal primary primitive princess principal
-    print prior pristine prix prix-fixe prizewinning pro probiotics problem proceeds processing
-    producer producers professor profit profound program project prominent promise promises promote
+    kodiak kona kong kowloon lab labor labour lacy lad ladder laden lafayette lagoon laguna lahori
+    laid lakeland lakeside lamp lancaster landing landmark landscape lane lantern larder laredo
+    larger lashings lasting later laugh launch lava law lawn lead leader leading league leaner leap
+    learn leaving lebanon ledge leeds leftover legend lend lends letter lexington liberal liberty
+    library lickin licking lid lies lifetime lift lighten lightning liguria ligurian limit limitless
+    liner lineup linger lingering lining lion lip lip-smacking lips lisbon listen lit liverpool
+    lobby loch lock loft lofty logo loire lombardy lone longer longtime looking lookout loop lord
+    lose loss lost loud louisville loving lowcountry lowland loyalty luau luck lucknowi lumber lumps
+    lunar lunchbox lure lust luxe lyon machine macho macro macros madagascan madagascar madam madame
+    madison madrid maestro magic magical magnum maharaja maid maiden mainland mainstay maintain
+    maison majesty majority makeover makhmali malabar malibu mallorca manage manager manchester
+    manhattan mania maniac manila manor mansion mantle manual map marathon march marina marine
+    mariner maritime mark marketplace marks marlborough marquee marriage marry marseille marsh
+    marvel marvelous maryland mascot mashup mason mass massachusetts mast masterful masterpiece
+    matching mate matinee maturity maverick max maxi maxwell mayan mayfair mayhem meaning measure
+    meatier mecca medal medical medicine medieval meeting mekong meld melody memphis men mendocino
+    merchant mercy merge merit mermaid merry mersea mesa mess message metal meter metro metropolitan
+    mex michigan michoacan microwave midtown midway milano milder milestone millennial millionaire
+    milwaukee mimic mindful mine miner minerals mingle minimal minneapolis minnesota minor miracle
+    mirror mischief missing mission mississippi missouri mist mistake mister misty mixer mixing
+    mixologist mob mobile mode model modena moderate modifications modify moisture mojave mold
+    molten momma mommy monaco monarch money monk monsoon monstrous montauk monterey montreal
+    monumental moonlight moor morecambe moreish morocco mosaic moscow motor motto mount mouthfeel
+    movie moving mr mrs ms muddy multiple multitude mum mummy munch munchie munchies munich muse
+    museum music mustang mykonos myriad myself mystery mystic mystical myth mythical namesake naming
+    nantucket nap napkin napkins napoli narrow nasty natchez nationwide naughty nautical navy nawabi
+    nebraska necessary neighbor neighbour neo neon nepal nesting net netherlands neutral newcastle
+    newfoundland newlyn newport niagara nicaragua niche nickel nickname nifty nikkei nile ninja nip
+    nirvana nitrate nitrates nj noble noise nola nomad nook noon norcal northeast northumberland
+    norway nose nosh nostalgia notable notch notice notify notorious nottingham nourish novel
+    novelty november nowhere nuance nuclear numbing numerous nutrient nutrients ny nyc oahu oakland
+    oaky oasis oaxaca object obsession obvious occasional oceanic october odd ode odyssey of-the-day
+    of-the-week offering office official offshore ohio ok okay oklahoma old-school olde older ole
+    olympic omaha omega oneself online ontario onto ooey ooey-gooey oomph ooze oozes oozy opener
+    opinion opportunity opposite optimal opulent orb orbit ordinary orient originating orkney
+    orlando ornate otherwise ottawa ourselves outdoor outdoors outlaw outpost outrageous oval
+    overall overboard overdose overflow overload overlook overseas overture overwhelming owl oxford
+    ozark ozarks pace packets packing paddle paddock page paid pail paint pakeeza pakistan pal
+    palace palatable palermo palette palm pals panama panel panhandle paper parade paradise pardon
+    parent parents parish parisian parlor parlour parrot participating partner partners partnership
+    pasadena paso pass passage passionate passport pastime pastoral pat patagonia patagonian patch
+    patent path patiala patience patient patriot pattern pavilion peace peaceful peasant peaty
+    pebble peckish pedigree peels pembrokeshire peninsula pennsylvania penny pensacola perennial
+    perfecto perform performance perfume period perk perky permanent permitting perpetual persia
+    personality personalize perth perthshire pescatarian pescetarian pesticide petaluma peterhead
+    phantom phenomenal philadelphia philosophy phoenix phone phuket picking pickup picky piedmont
+    pier pilgrim piling pillar pilot pinnacle pioneer pipe pirate pistol pitch pittsburgh placing
+    plastic plating player playful playing plaza plentiful plethora plot plume plunge plush plymouth
+    pocono poem poet poetry poland polar pole policy polynesian pompeii pond pony poor poppin
+    popping popularity porch portable portofino portrait portugal posh positano positive post potent
+    potomac pouring powerful powerhouse practice practices prague prairie praise pre precious
+    precise pregnant premade premier premiere premises preorder prepare prepares preparing presence
+    present presenting presents preservative preservatives president presidential press pressing
+    pressure prestige prevent pricing primal primary primitive princess principal print prior
+    pristine prix prix-fixe prizewinning pro probiotics problem proceeds processing producer
+    producers professor profit profound program project prominent promise promises promote
     promotional properties property proprietary proprietor prospect protect prove proven provenance
     providence providing province provincial provision provisions public puck pucker puebla puffy
     puget puglia pull pump pumps punchy pungent punjab purist purity purpose pursuit purveyor
@@ -340,7 +340,7 @@ words:
   vegan: vegan suitable-for-vegans
   vegetarian: vegetarian meatless suitable-for-vegetarians
   mock: mock plant-based faux fake impossible beyond gardein
-  gluten-free: flourless glutenless
+  gluten-free: flourless glutenless non-gluten
   dairy-free: non-dairy
   egg-free: eggless
   sugar-free: unsweetened sugarless zero-sugar
@@ -357,7 +357,8 @@ words:
   deep-fried: deep-fried from-the-fryer
   pan-fried: >-
     pan-fried pan-seared seared pan-roasted griddled shallow-fried skillet-seared pan-sautéed
-    pan-crisped flat-top-grilled plancha sear-roasted tawa tava tawa-fried
+    pan-crisped flat-top-grilled plancha sear-roasted tawa tava tawa-fried crispy-skin
+    crispy-skinned crisp-skinned
   stir-fried: stir-fried wok-fried wok-tossed wok-seared wok
   sautéed: sautéed sauté sauted
   grilled: >-
@@ -522,14 +523,14 @@ words:
     arrangement array arrive art artfully artisan artisanal as assembled assembly asst at athens
     atlantic attention aussie austin australian authentic authentically autumn autumnal average avg
     award aware away awesome baby back backyard bad bag baker balance balanced baltic banarasi
-    bangkok banquet bar bare barely barn barrel base based basement basic basque basted batch bathed
-    bavarian be beach beaten beautiful beautifully beauty because become bed bedded been before
-    begin beginning being beirut bejewelled belgium believe bell beloved below beneath benefit
-    bengali berkshire beside bespoke best better between beverly beware biggest bikaneri birthday
-    bistro bit bite bitesize bitter bitterness bittersweet blanketed blazing blend blended blessed
-    blistered blitzed block blond blonde blue blush bodied body bold bolder boldly bone bonus
-    boosted booster born boston both bottle bottled bottom bottomless bougie bound bountiful bounty
-    bowl boxed boy brand brave break breed breeze brew brewed brewhouse brick briefly bright
+    bangkok banquet bar bare barely barley-fed barn barrel base based basement basic basque basted
+    batch bathed bavarian be beach beaten beautiful beautifully beauty because become bed bedded
+    been before begin beginning being beirut bejewelled belgium believe bell beloved below beneath
+    benefit bengali berkshire beside bespoke best better between beverly beware biggest bikaneri
+    birthday bistro bit bite bitesize bitter bitterness bittersweet blanketed blazing blend blended
+    blessed blistered blitzed block blond blonde blue blush bodied body bold bolder boldly bone
+    bonus boosted booster born boston both bottle bottled bottom bottomless bougie bound bountiful
+    bounty bowl boxed boy brand brave break breed breeze brew brewed brewhouse brick briefly bright
     brightened brightness brilliant brimming brined bring brings brittany bronze-cut bronzed
     brooklyn brother brought brown browned bruised brushed bubbling bubbly buddy buffed buffet build
     build-your-own built bulk bunch burly burn burning burnished burnt burst bursting business busy
@@ -624,100 +625,100 @@ words:
     mature matured maui maximum may maybe me meadow mean meant measured mediterranean meet meets
     melbourne melded mellow melt-in-your-mouth melted melting meltingly melty member memorable
     memory mention mesquite messy method meticulously mexico mi-cuit miami micro mid midday middle
-    midnight midwest midwestern might milan mildly mile mill million min mind mineral mingled
-    minimum mins minute minutes miscellaneous miss misted mix mixture moderately modern modest
-    modification modified moist molded mom moment monday montana monterey-bay month monthly monument
-    mood moon more morning morsel most mother motion moulded mound mounted mouth mouth-watering
-    mouthful mouthwatering move msc much muddled mug mulled multi mumbai must my mysore name named
-    nana napa naples napped nashville nation national native natural naturally nature near nearby
-    neat neatly need needed neighborhood neighbourhood nestled nevada newest newly next nice nicely
-    night nitro no-bake nobody non-gmo nonfat nonna nordic norfolk normal normally north northern
-    northwest norwegian nostalgic note notes nothing nourishing nourishment now nuanced number
-    nutrition nutritional nutritious oak oaxacan obsessed obviously occasion occasionally ocean off
-    offer offered offerings officially often oh old oldest on-the-side once oozing opal open opening
-    ordering oregon organically origin original originally originated orleans osaka other others our
-    out outback outer outrageously outside outstanding oven overflowing overly overnight oversized
-    own owner pacific package packaging packed packet painted pair paired pairing pairings pairs
-    palate pale paleo pampered pan pantry papa paper-thin parched parchment paris park part
-    particular particularly partnered passed past pasteurised pasteurized pasture pasture-raised
-    pastures patiently patio payment peak pearl peated peel peeled pei per percent perfect perfected
-    perfection perfectly perfumed perhaps personally petal petit pgi photo pick picked picture
-    pierced pile piled pillowy pinch pink piped piping piquant pit pit-smoked pitcher pitmaster
-    pitted pkg pkt place plan plancha-seared planet plank plant plant-forward plantation plated
-    platinum play pleasant pleasantly please pleaser pleasing pleasure pleated plenty plucked plump
-    plunged pm pod pods point polished pool popped popular popularized portioned portland position
-    positively possibly pot pour poured powder powdered power practically precisely precision
-    predominantly preference preferred premium prep preparation prepared prepped presentation
-    presented preserved pressed pretty previous previously priced prickly pride primarily primo
-    prince private prize prized probably probiotic process procured produce produced product
-    production professional profile promo promotion prompt proof proper properly proportion
-    protected protein proud proudly provence provide provided pt pub puffed pulp pumped punch
-    punjabi purchase pure purely purest purple put qty quality queen queensland quest question quick
-    quickly quintessential quite radiant rainforest raised rakhi rally ramekin rancher range rarely
-    rated rather re reach readily ready real really reason receive recent recently reception recipe
-    recognized recommend recommendation recommended recreated redefined reduced reduction referred
-    refill refined refresh refreshing refreshingly refreshment refrigerated regal regarded region
-    regional regularly reheated reimagined reinvented related relax relevant remarkably remember
-    rendered rendition renowned replacement reputation require required requirement reservation
-    reserve responsibly rest restaurant rested resting result return revelation revered revised
-    revisited revolution reward ribbon rich richest richly richness ridged ridiculously right rim
-    rimmed rind ring rinsed ripe ripened ripped rippled rise rising ritual road roadhouse roasting
-    robed robust rock rodizio rolled roman rome room root rotation rough roughly round route row rub
-    rubbed ruby rugged runny rush rustic sacred sada safely saigon saint sally salty salvation same
-    sample samples sampling san santa sardinia satisfaction satisfied satisfy satisfying
-    satisfyingly saturated saturday savor savored savory savoured savoury say scalded scattered
-    scented school scorched scored scotland scottish scrambled scratch scrumptious sculpted sea
-    sealed seamlessly seaside season seasonally seasoned seated seattle second section seduction see
-    seeded seedless seem segment segmented select selected seller selling semi send sensational
-    seoul separated separately serious seriously serve served server service set settle several
-    shack shaken shape shaped shard share sharp sharpened sharpness shavings she shed sheet shell
-    shelled shiny shipped shocked shop shore short shot should show showered shred shredding shreds
-    shucked sicilian sicily sifted sight signature signed silky silver similar simple simplest
-    simply since sinful sinfully sip sister sit situated sixteen size sized sizzle sizzled sizzling
-    skilfully skilled skillet skillfully skin skin-on skinned sky slab slathered slaughtered
-    slightly sliver slivered slow slow-simmered slowly smaller smallest smashed smeared smile smoke
-    smokey smokiness smoky smooth smoothly smoothness snappy snipped so soaked soaking socarrat soft
-    softened softly softness sold solely solo solution some someone somerset something sometimes
-    sonoma soon soothing sophisticated sophistication sorted soul source sourced sourness sous-vide
-    south southern southwest southwestern spain sparkle sparkling spear speciality specially
-    specialty specifically specified speckled spectacular speed speedy spent spherified spiced
-    spiciest spiciness spiked spiralized spirited splash splendid split spoon spoonful spot spotted
-    sprayed spread sprig spring sprinkle sprinkled sprinkling sprouted squeeze squeezed st staff
-    stained stalk stalks stamped stand standard staple start started starting state statement
-    station stay steakhouse steaming steamy steeped stellar stem stemmed step stick still stir
-    stirred stoked stone stop store storied story straight strained streaked street strength stretch
-    strictly strike strip stripped strong structured studded stunning style subject sublime
-    submerged substantial subtle subtly succulent such suffolk suggest suggested suggestion suit
-    suitable summer sumptuous sun sun-kissed sun-ripened sunday sunny sunshine super superb
-    supercharged superfood superior supersized supplied supply support supremely sure surely
-    surprisingly surrounded sustainable sustainably swathed sweated sweetest sweetly sweetness
-    swimming swirled swirls sydney table tableside tailored take take-out takeaway taken takeout
-    talented tall tamed tang tanginess tangled tangy tantalizing tap tapped tartness tasmanian taste
-    tastebuds tastefully tastes tastiest tasty tavern tax tbsp teamed teaspoon ted tell temperature
-    tempered tempest temporarily tempted tempting tended tender tenderest tenderised tenderized
-    tenderly tenderness tennessee terrific test testament tested texas texture than thank thanks
-    that their them then there these they thick thick-cut thickened thicker thickest thickly
-    thickness thing think thinly third thirst thirty this thoroughly those though thought
-    thoughtfully threaded through throughout thursday tickled tidy tied tier tiered tightly till
-    time timeless tin tinged tingly tinned tiny tip tipped tired to to-go toasty today together
-    togetherness tokyo ton tonight too top topped topping torched torn toss tossed total totally
-    touch tough tournament town tradition traditional traditionally trail trained transformed treat
-    treatment tri tri-color trimmed trip tropical true truest truly trust tsp tub tubes tucked
-    tuesday tumble tumbleweed turn turned tuscan tuscany twice twice-cooked twirl twisted type
-    typical typically ugly uk ultimately ultra unadorned unapologetically unbaked unbeatable
-    unbelievably unbleached uncle uncooked uncured undeniably under undercooked understated
-    undisputed undoubtedly undressed unexpected unfiltered unforgettable unfortunately unique
-    uniquely unit unleashed unleavened unlike unlimited unmatched unparalleled unpasteurised
-    unpasteurized unpeeled unrefined unrivaled unrivalled unsalted unseasoned untamed until unusual
-    up updated upon uptown urban us usa usda use used using usual usually utensils utterly vacation
-    vacuum variation varied varies variety various vary vast vat veiled veined velvety venice
-    verified vermont versatile very vessel vibrant viet view village vine vine-ripened vintage
-    virgin virginia visit visually vitamin voted wait wake wala wales wali walk wall warmed warming
-    warmly warmth warned warning was washed washington watch watershed wave way we wedge wednesday
-    week weekday weekend weekly weigh weighing weight welcome well wellness were west western wet
-    wet-aged wharf what whatever where whether which while whipped whirled whisked who whole30
-    wholesome why wicked wickedly wide widely wild wilderness wildest wildflower wildly will wilted
-    wiltshire window winner winning winter wired wisconsin wisely wish with-bone with-bones within
-    wonder wonderful wonderfully wood wooden woodland work works world worldly worth would wow
-    wrapped xs yard year yearly yes yet york yorkshire you young youngest your yours yucatan yukon
-    yum yummy zealand zest zesty zing zingy zipped
+    midnight midwest midwestern might milan mildly mile milk-fed mill million min mind mineral
+    mingled minimum mins minute minutes miscellaneous miss misted mix mixture moderately modern
+    modest modification modified moist molded mom moment monday montana monterey-bay month monthly
+    monument mood moon more morning morsel most mother motion moulded mound mounted mouth
+    mouth-watering mouthful mouthwatering move msc much muddled mug mulled multi mumbai must my
+    mysore name named nana napa naples napped nashville nation national native natural naturally
+    nature near nearby neat neatly need needed neighborhood neighbourhood nestled nevada newest
+    newly next nice nicely night nitro no-bake nobody non-gmo nonfat nonna nordic norfolk normal
+    normally north northern northwest norwegian nostalgic note notes nothing nourishing nourishment
+    now nuanced number nutrition nutritional nutritious oak oaxacan obsessed obviously occasion
+    occasionally ocean off offer offered offerings officially often oh old oldest on-the-side once
+    oozing opal open opening ordering oregon organically origin original originally originated
+    orleans osaka other others our out outback outer outrageously outside outstanding oven
+    overflowing overly overnight oversized own owner pacific package packaging packed packet painted
+    pair paired pairing pairings pairs palate pale paleo pampered pan pantry papa paper-thin parched
+    parchment paris park part particular particularly partnered passed past pasteurised pasteurized
+    pasture pasture-raised pastures patiently patio payment peak pearl peated peel peeled pei per
+    percent perfect perfected perfection perfectly perfumed perhaps personally petal petit pgi photo
+    pick picked picture pierced pile piled pillowy pinch pink piped piping piquant pit pit-smoked
+    pitcher pitmaster pitted pkg pkt place plan plancha-seared planet plank plant plant-forward
+    plantation plated platinum play pleasant pleasantly please pleaser pleasing pleasure pleated
+    plenty plucked plump plunged pm pod pods point polished pool popped popular popularized
+    portioned portland position positively possibly pot pour poured powder powdered power
+    practically precisely precision predominantly preference preferred premium prep preparation
+    prepared prepped presentation presented preserved pressed pretty previous previously priced
+    prickly pride primarily primo prince private prize prized probably probiotic process procured
+    produce produced product production professional profile promo promotion prompt proof proper
+    properly proportion protected protein proud proudly provence provide provided pt pub puffed pulp
+    pumped punch punjabi purchase pure purely purest purple put qty quality queen queensland quest
+    question quick quickly quintessential quite radiant rainforest raised rakhi rally ramekin
+    rancher range rarely rated rather re reach readily ready real really reason receive recent
+    recently reception recipe recognized recommend recommendation recommended recreated redefined
+    reduced reduction referred refill refined refresh refreshing refreshingly refreshment
+    refrigerated regal regarded region regional regularly reheated reimagined reinvented related
+    relax relevant remarkably remember rendered rendition renowned replacement reputation require
+    required requirement reservation reserve responsibly rest restaurant rested resting result
+    return revelation revered revised revisited revolution reward ribbon rich richest richly
+    richness ridged ridiculously right rim rimmed rind ring rinsed ripe ripened ripped rippled rise
+    rising ritual road roadhouse roasting robed robust rock rodizio rolled roman rome room root
+    rotation rough roughly round route row rub rubbed ruby rugged runny rush rustic sacred sada
+    safely saigon saint sally salty salvation same sample samples sampling san santa sardinia
+    satisfaction satisfied satisfy satisfying satisfyingly saturated saturday savor savored savory
+    savoured savoury say scalded scattered scented school scorched scored scotland scottish
+    scrambled scratch scrumptious sculpted sea sealed seamlessly seaside season seasonally seasoned
+    seated seattle second section seduction see seeded seedless seem segment segmented select
+    selected seller selling semi send sensational seoul separated separately serious seriously serve
+    served server service set settle several shack shaken shape shaped shard share sharp sharpened
+    sharpness shavings she shed sheet shell shelled shiny shipped shocked shop shore short shot
+    should show showered shred shredding shreds shucked sicilian sicily sifted sight signature
+    signed silky silver similar simple simplest simply since sinful sinfully sip sister sit situated
+    sixteen size sized sizzle sizzled sizzling skilfully skilled skillet skillfully skin skin-on
+    skinned sky slab slathered slaughtered slightly sliver slivered slow slow-simmered slowly
+    smaller smallest smashed smeared smile smoke smokey smokiness smoky smooth smoothly smoothness
+    snappy snipped so soaked soaking socarrat soft softened softly softness sold solely solo
+    solution some someone somerset something sometimes sonoma soon soothing sophisticated
+    sophistication sorted soul source sourced sourness sous-vide south southern southwest
+    southwestern spain sparkle sparkling spear speciality specially specialty specifically specified
+    speckled spectacular speed speedy spent spherified spiced spiciest spiciness spiked spiralized
+    spirited splash splendid split spoon spoonful spot spotted sprayed spread sprig spring sprinkle
+    sprinkled sprinkling sprouted squeeze squeezed st staff stained stalk stalks stamped stand
+    standard staple start started starting state statement station stay steakhouse steaming steamy
+    steeped stellar stem stemmed step stick still stir stirred stoked stone stop store storied story
+    straight strained streaked street strength stretch strictly strike strip stripped strong
+    structured studded stunning style subject sublime submerged substantial subtle subtly succulent
+    such suffolk suggest suggested suggestion suit suitable summer sumptuous sun sun-kissed
+    sun-ripened sunday sunny sunshine super superb supercharged superfood superior supersized
+    supplied supply support supremely sure surely surprisingly surrounded sustainable sustainably
+    swathed sweated sweetest sweetly sweetness swimming swirled swirls sydney table tableside
+    tailored take take-out takeaway taken takeout talented tall tamed tang tanginess tangled tangy
+    tantalizing tap tapped tartness tasmanian taste tastebuds tastefully tastes tastiest tasty
+    tavern tax tbsp teamed teaspoon ted tell temperature tempered tempest temporarily tempted
+    tempting tended tender tenderest tenderised tenderized tenderly tenderness tennessee terrific
+    test testament tested texas texture than thank thanks that their them then there these they
+    thick thick-cut thickened thicker thickest thickly thickness thing think thinly third thirst
+    thirty this thoroughly those though thought thoughtfully threaded through throughout thursday
+    tickled tidy tied tier tiered tightly till time timeless tin tinged tingly tinned tiny tip
+    tipped tired to to-go toasty today together togetherness tokyo ton tonight too top topped
+    topping torched torn toss tossed total totally touch tough tournament town tradition traditional
+    traditionally trail trained transformed treat treatment tri tri-color trimmed trip tropical true
+    truest truly trust tsp tub tubes tucked tuesday tumble tumbleweed turn turned tuscan tuscany
+    twice twice-cooked twirl twisted type typical typically ugly uk ultimately ultra unadorned
+    unapologetically unbaked unbeatable unbelievably unbleached uncle uncooked uncured undeniably
+    under undercooked understated undisputed undoubtedly undressed unexpected unfiltered
+    unforgettable unfortunately unique uniquely unit unleashed unleavened unlike unlimited unmatched
+    unparalleled unpasteurised unpasteurized unpeeled unrefined unrivaled unrivalled unsalted
+    unseasoned untamed until unusual up updated upon uptown urban us usa usda use used using usual
+    usually utensils utterly vacation vacuum variation varied varies variety various vary vast vat
+    veiled veined velvety venice verified vermont versatile very vessel vibrant viet view village
+    vine vine-ripened vintage virgin virginia visit visually vitamin voted wait wake wala wales wali
+    walk wall warmed warming warmly warmth warned warning was washed washington watch watershed wave
+    way we wedge wednesday week weekday weekend weekly weigh weighing weight welcome well wellness
+    were west western wet wet-aged wharf what whatever where whether whey-fed which while whipped
+    whirled whisked who whole30 wholesome why wicked wickedly wide widely wild wilderness wildest
+    wildflower wildly will wilted wiltshire window winner winning winter wired wisconsin wisely wish
+    with-bone with-bones within wonder wonderful wonderfully wood wooden woodland work works world
+    worldly worth would wow wrapped xs yard year yearly yes yet york yorkshire you young youngest
+    your yours yucatan yukon yum yummy zealand zest zesty zing zingy zipped
