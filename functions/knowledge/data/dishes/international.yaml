@@ -5,7 +5,7 @@ dishes:
     generic: true
     usual: mixed greens 100, tomato 50, cucumber 40, onion 12, carrot 15, salad dressing 35, salt 0.5
     occasional: cheese, crouton, walnut
-    names: { es: ensalada | amanida | amanides, fr: salade, it: insalata | insalatona, de: salat | salatteller, pt: salada, nl: salade, sv: sallad, pl: sałatka, cs: salát | salátek | šalát | šalátom, ru: салат, uk: салат, bg: салата, el: σαλάτα, tr: salata | salatası, ar: سلطة | سالاد, he: סלט, hi: सलाद, th: สลัด, vi: xa lát | salad | sa lát | xà lách trộn | rau trộn | salat | sa lat, id: salad, ms: salad, zh: 沙拉 | 色拉 | 沙律, ja: サラダ, en: sald }
+    names: { es: ensalada | amanida | amanides, fr: salade, it: insalata | insalatona, de: salat | salatteller, pt: salada, nl: salade, sv: sallad, pl: sałatka, cs: salát | salátek | šalát | šalátom, ru: салат, uk: салат, bg: салата, el: σαλάτα, tr: salata | salatası, ar: سلطة | سالاد, he: סלט, hi: सलाद, th: สลัด, vi: xa lát | salad | sa lát | xà lách trộn | rau trộn | salat | sa lat, id: salad, ms: salad, zh: 沙拉 | 色拉 | 沙律, ja: サラダ, en: sald | salatim }
 
   soup:
     course: soup

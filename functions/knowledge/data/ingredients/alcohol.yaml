@@ -373,7 +373,7 @@ brandy:
   is: spirits
   usda: 93501000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: cognac | armagnac | hennessy | metaxa | rémy martin | courvoisier, es: coñac, fr: cognac, it: brandy, de: weinbrand, pt: conhaque, nl: brandewijn, sv: konjak, pl: koniak, cs: koňak, ru: коньяк | бренди, uk: коньяк | бренді, bg: коняк, el: κονιάκ, tr: konyak, ar: براندي, he: ברנדי | קוניאק, hi: ब्रांडी, th: บรั่นดี, vi: rượu brandy, id: brendi, ms: brandi, zh: 白兰地 | 干邑, ja: ブランデー, ko: 브랜디 | 꼬냑 }
+  names: { en: cognac | armagnac | hennessy | metaxa | rémy martin | courvoisier | brandied, es: coñac, fr: cognac, it: brandy, de: weinbrand, pt: conhaque, nl: brandewijn, sv: konjak, pl: koniak, cs: koňak, ru: коньяк | бренди, uk: коньяк | бренді, bg: коняк, el: κονιάκ, tr: konyak, ar: براندي, he: ברנדי | קוניאק, hi: ब्रांडी, th: บรั่นดี, vi: rượu brandy, id: brendi, ms: brandi, zh: 白兰地 | 干邑, ja: ブランデー, ko: 브랜디 | 꼬냑 }
 
 grappa:
   is: brandy

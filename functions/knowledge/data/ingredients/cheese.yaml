@@ -279,7 +279,7 @@ feta:
   usda: 173420
   per100g: { kcal: 265, protein: 14.2, carb: 3.9, fat: 21.5, fibre: 0, sugar: 0, sodium: 1139 }
   serving: 45
-  names: { en: feta cheese | fetta | greek cheese, es: feta | queso feta, fr: feta, it: feta, de: feta | fetakäse, pt: feta, nl: feta, sv: fetaost | feta, pl: feta | fetą, cs: feta, ru: фета | фетакса | сиртаки, uk: фета, bg: фета, el: φέτα | κοπανιστή | γαλοτύρι | τσαλαφούτι | σφέλα, tr: feta peyniri, ar: فيتا | جبنة فيتا, he: פטה, hi: फ़ेटा | फेटा, th: เฟต้า, vi: phô mai feta, id: keju feta, ms: keju feta, zh: 菲达 | 费塔, ja: フェタ, ko: 페타 }
+  names: { en: feta cheese | fetta | greek cheese | arahova, es: feta | queso feta, fr: feta, it: feta, de: feta | fetakäse, pt: feta, nl: feta, sv: fetaost | feta, pl: feta | fetą, cs: feta, ru: фета | фетакса | сиртаки, uk: фета, bg: фета, el: φέτα | κοπανιστή | γαλοτύρι | τσαλαφούτι | σφέλα, tr: feta peyniri, ar: فيتا | جبنة فيتا, he: פטה, hi: फ़ेटा | फेटा, th: เฟต้า, vi: phô mai feta, id: keju feta, ms: keju feta, zh: 菲达 | 费塔, ja: フェタ, ko: 페타 }
 
 white cheese:
   is: cheese
@@ -393,7 +393,7 @@ cotija:
   usda: 14134000
   per100g: { kcal: 351, protein: 23.8, carb: 2.7, fat: 27.2, fibre: 0, sugar: 0, sodium: 1625 }
   serving: 15
-  names: { en: queso cotija | queso añejo, es: cotija | queso añejo | queso costeño | queso duro }
+  names: { en: queso cotija | queso añejo | cojita, es: cotija | queso añejo | queso costeño | queso duro }
 
 oaxaca cheese:
   is: cheese

@@ -294,7 +294,7 @@ sea bass:
   usda: 173694
   per100g: { kcal: 124, protein: 23.6, carb: 0, fat: 2.6, fibre: 0, sugar: 0, sodium: 87 }
   serving: 170
-  names: { en: seabass | bass | branzino | bronzino | striped bass | loup de mer | suzuki | stone bass | black bass, es: lubina | róbalo, fr: loup de mer | filet de bar | bar de ligne | loup | bar grillé | bar rôti | pavé de bar | dos de bar | bar, it: branzino | spigola, de: wolfsbarsch | seebarsch, pt: robalo, nl: zeebaars, sv: havsabborre, pl: okoń morski | labraks, cs: mořský vlk, ru: сибас | сибасс, uk: сібас | сибас, bg: лаврак, el: λαβράκι, tr: levrek, ar: قاروص | سي باس, he: לברק | בר ים, hi: सी बास, th: ปลากะพง | กะพง | กระพง | ปลากระพง, vi: cá vược, id: ikan seabass, ms: ikan seabass, zh: 鲈鱼 | 鲈 | 海鲈, ja: スズキ | すずき | 鱸 | シーバス, ko: 농어 }
+  names: { en: seabass | bass | branzino | bronzino | striped bass | loup de mer | suzuki | stone bass | black bass | lavraki, es: lubina | róbalo, fr: loup de mer | filet de bar | bar de ligne | loup | bar grillé | bar rôti | pavé de bar | dos de bar | bar, it: branzino | spigola, de: wolfsbarsch | seebarsch, pt: robalo, nl: zeebaars, sv: havsabborre, pl: okoń morski | labraks, cs: mořský vlk, ru: сибас | сибасс, uk: сібас | сибас, bg: лаврак, el: λαβράκι, tr: levrek, ar: قاروص | سي باس, he: לברק | בר ים, hi: सी बास, th: ปลากะพง | กะพง | กระพง | ปลากระพง, vi: cá vược, id: ikan seabass, ms: ikan seabass, zh: 鲈鱼 | 鲈 | 海鲈, ja: スズキ | すずき | 鱸 | シーバス, ko: 농어 }
 
 chilean sea bass:
   is: white fish

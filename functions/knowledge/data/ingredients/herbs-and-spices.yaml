@@ -224,7 +224,7 @@ rose petal:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 1
-  names: { en: edible flowers | gulkand | osmanthus | sakura | cherry blossom | butterfly pea | rose flavor | rose flavour | gulab | violet | viola | pansy | cornflower | calendula | honeysuckle | lilac | flower petals | magnolia, tr: gül, ar: ورد, hi: गुलाब | गुलकंद | रोज़, th: อัญชัน | กุหลาบ | อัญชัญ | มะลิ | ซากุระ, vi: hoa hồng | hoa đậu biếc, zh: 玫瑰 | 桂花 | 樱花 | 蝶豆花, ja: 桜 | さくら, ko: 장미, pl: róża | różą, uk: троянда }
+  names: { en: edible flowers | gulkand | osmanthus | sakura | cherry blossom | butterfly pea | rose flavor | rose flavour | gulab | violet | viola | pansy | cornflower | calendula | honeysuckle | lilac | flower petals | magnolia | rose | rose blossom, tr: gül, ar: ورد, hi: गुलाब | गुलकंद | रोज़, th: อัญชัน | กุหลาบ | อัญชัญ | มะลิ | ซากุระ, vi: hoa hồng | hoa đậu biếc, zh: 玫瑰 | 桂花 | 樱花 | 蝶豆花, ja: 桜 | さくら, ko: 장미, pl: róża | różą, uk: троянда }
 
 hibiscus:
   is: herb
@@ -600,7 +600,7 @@ annatto:
   usda: 171329
   nearest: true
   per100g: { kcal: 282, protein: 14.1, carb: 54, fat: 12.9, fibre: 34.9, sugar: 10.3, sodium: 68 }
-  names: { en: achiote | atsuete, es: achiote | onoto, pt: urucum | coloral | colorífico, vi: dầu điều | màu điều | hạt điều màu }
+  names: { en: achiote | atsuete | recado, es: achiote | onoto, pt: urucum | coloral | colorífico, vi: dầu điều | màu điều | hạt điều màu }
 
 licorice:
   is: spice

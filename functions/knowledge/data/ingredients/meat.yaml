@@ -82,7 +82,7 @@ skirt steak:
   usda: 173395
   per100g: { kcal: 245, protein: 29.4, carb: 0, fat: 14.2, fibre: 0, sugar: 0, sodium: 63 }
   serving: 170
-  names: { en: arrachera | harami | outside skirt, es: entraña | arrachera, fr: hampe, ru: мачете | скерт, ja: ハラミ | はらみ, ko: 안창살, cs: bránice }
+  names: { en: arrachera | harami | outside skirt | skirt, es: entraña | arrachera, fr: hampe, ru: мачете | скерт, ja: ハラミ | はらみ, ko: 안창살, cs: bránice }
 
 hanger steak:
   is: beef

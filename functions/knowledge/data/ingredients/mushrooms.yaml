@@ -39,7 +39,7 @@ king oyster mushroom:
   usda: 168580
   nearest: true
   per100g: { kcal: 33, protein: 3.3, carb: 6.1, fat: 0.4, fibre: 2.3, sugar: 1.1, sodium: 18 }
-  names: { en: king oyster | king trumpet | eryngii | eringi | trumpet mushroom | royal trumpet | trumpet royale, es: seta de cardo, it: cardoncelli, de: kräuterseitling, nl: koningsoesterzwam, sv: kungsmussling, th: เห็ดออรินจิ | ออรินจิ | เออรินจิ, vi: nấm đùi gà, zh: 杏鲍菇 | 白灵菇, ja: エリンギ, ko: 새송이 }
+  names: { en: king oyster | king trumpet | eryngii | eringi | trumpet mushroom | royal trumpet | trumpet royale | trumpet, es: seta de cardo, it: cardoncelli, de: kräuterseitling, nl: koningsoesterzwam, sv: kungsmussling, th: เห็ดออรินจิ | ออรินจิ | เออรินจิ, vi: nấm đùi gà, zh: 杏鲍菇 | 白灵菇, ja: エリンギ, ko: 새송이 }
 
 enoki:
   is: mushroom

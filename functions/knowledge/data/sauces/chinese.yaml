@@ -171,7 +171,7 @@ mala sauce:
   defining: chili oil 45, sichuan pepper 4, dried chili 6
   usual: doubanjiang 20, soy sauce 10, wok aromatics 12, sugar 3, sesame 3
   occasional: beef tallow, peanut, fermented black beans
-  names: { en: ma la sauce, th: หม่าล่า | หมาล่า, zh: 麻辣 | 麻辣酱 | 香辣, ja: マーラー, ko: 마라 | 마라소스 }
+  names: { en: ma la sauce | mala, th: หม่าล่า | หมาล่า, zh: 麻辣 | 麻辣酱 | 香辣, ja: マーラー, ko: 마라 | 마라소스 }
 szechuan sauce:
   role: sauce
   serving: 60

@@ -12,7 +12,7 @@ aioli:
   defining: mayonnaise 90, garlic 5
   usual: lemon juice 5
   occasional: milk
-  names: { en: garlic mayo | garlic aioli | garlic mayonnaise | aoli | aioili | allioli, es: alioli | allioli | ajoaceite | ajonesa, fr: aïoli, ru: айоли, bg: айоли, he: איולי, ja: アイオリ, ko: 아이올리, uk: айолі, el: αγιολί, ar: أيولي, hi: आयोली, th: ไอโอลี, zh: 蒜香蛋黄酱, sv: nobisdressing | nobisdipp | nobis }
+  names: { en: garlic mayo | garlic aioli | garlic mayonnaise | aoli | aioili | allioli | ailoi, es: alioli | allioli | ajoaceite | ajonesa, fr: aïoli, ru: айоли, bg: айоли, he: איולי, ja: アイオリ, ko: 아이올리, uk: айолі, el: αγιολί, ar: أيولي, hi: आयोली, th: ไอโอลี, zh: 蒜香蛋黄酱, sv: nobisdressing | nobisdipp | nobis }
 
 chipotle mayo:
   role: sauce

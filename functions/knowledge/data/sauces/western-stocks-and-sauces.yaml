@@ -74,7 +74,7 @@ bechamel:
   serving: 80
   defining: milk 84, butter 8, wheat flour 7
   usual: nutmeg 0.1, salt 0.7
-  names: { en: white sauce | bechamel sauce, es: besamel | salsa blanca, fr: béchamel, it: besciamella, de: béchamelsauce, pt: molho branco | à delícia, nl: bechamelsaus, pl: beszamel, cs: bešamel, ru: бешамель, bg: бешамел, el: μπεσαμέλ, tr: beşamel, ar: بشاميل, zh: 白酱 | 白汁, ja: ホワイトソース | ベシャメル, ko: 베샤멜, uk: бешамель, he: בשמל, hi: व्हाइट सॉस, th: ไวท์ซอส, sv: persiljestuvad | dillstuvad | gräddstuvad }
+  names: { en: white sauce | bechamel sauce | bachemel, es: besamel | salsa blanca, fr: béchamel, it: besciamella, de: béchamelsauce, pt: molho branco | à delícia, nl: bechamelsaus, pl: beszamel, cs: bešamel, ru: бешамель, bg: бешамел, el: μπεσαμέλ, tr: beşamel, ar: بشاميل, zh: 白酱 | 白汁, ja: ホワイトソース | ベシャメル, ko: 베샤멜, uk: бешамель, he: בשמל, hi: व्हाइट सॉस, th: ไวท์ซอส, sv: persiljestuvad | dillstuvad | gräddstuvad }
 
 cheese sauce:
   role: sauce
@@ -154,7 +154,7 @@ red wine sauce:
   defining: red wine 30
   usual: beef stock 55, butter 8, shallot 5, wheat flour 2
   occasional: soy sauce
-  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin | sauce échalote | sauce à l'échalote, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì, he: רוטב יין }
+  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce | meurette, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin | sauce échalote | sauce à l'échalote, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì, he: רוטב יין }
 
 white wine sauce:
   role: sauce
@@ -329,7 +329,7 @@ brava sauce:
   serving: 45
   defining: paprika 4, olive oil 15
   usual: tomato 35, chicken stock 35, onion 8, wheat flour 3, salt 0.8
-  names: { en: bravas sauce, es: salsa brava }
+  names: { en: bravas sauce | brava, es: salsa brava }
 
 mojo:
   role: sauce
@@ -458,7 +458,7 @@ pipian:
   defining: pumpkin seed 18
   usual: tomatillo 25, chicken stock 42, chili 5, sesame 3, peanut 3, lard 3, salt 0.6
   occasional: almond
-  names: { es: pipián | mole verde | pepián }
+  names: { es: pipián | mole verde | pepián, en: sikil pak }
 
 salsa macha:
   role: sauce
