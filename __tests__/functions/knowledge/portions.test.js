@@ -133,6 +133,15 @@ describe('a line that leaves its portion open', () => {
     assert.ok(factsOf('Reuben wrap').proteinG >= 20);
   });
 
+  it('weighs a line whose only dish is another reading of an unknown word', () => {
+    assert.doesNotThrow(() => factsOf('Veg.Augratin'));
+  });
+
+  it('takes iced fruit for a drink where menus mean one', () => {
+    assert.ok(factsOf('id: Es leci').drink);
+    assert.ok(!factsOf('Iced berries').drink);
+  });
+
   it('takes the carbs of its bun from a lettuce-wrapped burger', () => {
     assert.ok(factsOf('Cheeseburger, lettuce wrapped').carbG < 15);
   });

@@ -55,8 +55,15 @@ export function headingOf(line, ownCourse) {
   return own ?? likeliest(stated, ownCourse, line) ?? headingsIn(line.section).at(-1);
 }
 
+/** In these languages, "iced lychee" and "iced chocolate" are drinks. */
+const ICED_IS_DRUNK = ['id', 'ms', 'vi', 'th', 'ko'];
+
+const isIced = ({ styles }) => styles.some(({ key }) => key === 'iced');
+
 /** With no dish, a food is of the course that it has alone; but "chicken pita" is no side. */
-export function courseOfLead(courseAlone, { name }) {
+export function courseOfLead(courseAlone, { name, lang }) {
+  if (courseAlone === 'dessert' && ICED_IS_DRUNK.includes(lang) && name.some(isIced))
+    return 'drink';
   const meaty = mentionsIn(name).some(({ food, phrase }) => isFlesh(food) && !phrase.governor);
   return courseAlone === 'side' && meaty ? 'main' : courseAlone;
 }

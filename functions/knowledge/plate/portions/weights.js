@@ -32,7 +32,7 @@ export function isBeside({ food, mention }) {
   const { governor, mentions, lang } = mention.phrase;
   if (isDish(food)) {
     // The salad of "bacon & egg salad sandwich" is inside.
-    const last = mentions.at(-1);
+    const last = mentions.at(-1) ?? mention;
     return Boolean(governor) || lang !== 'en' || last === mention || !isDish(last.food);
   }
   if (food.role === 'starch') return !isBread(food) && ['with', 'served with'].includes(governor);
