@@ -36,7 +36,7 @@ function inkLevels({ data, width }) {
   const [paper, full] = rim / width > dark + light ? [light, dark] : [dark, light];
   const gain = 1 / (full - paper);
   for (let i = 0; i < plane; i++) levels[i] = (levels[i] - paper) * gain;
-  return levels;
+  return { levels, isLight: full > paper };
 }
 
 /** The rows that the letters span: inwards from the emptiest rows, which part them from other lines. */
@@ -64,8 +64,8 @@ function letterRows(levels, width) {
 
 /** Tells a crop's print from its paper. */
 export function findInk(crop) {
-  const levels = inkLevels(crop);
-  return { levels, width: crop.width, ...letterRows(levels, crop.width) };
+  const ink = inkLevels(crop);
+  return { ...ink, width: crop.width, ...letterRows(ink.levels, crop.width) };
 }
 
 /**
@@ -75,7 +75,7 @@ export function findInk(crop) {
 export function measurePrint(crop) {
   const { data, width } = crop;
   const plane = width * CROP_HEIGHT;
-  const { levels, top, baseline, bottom } = findInk(crop);
+  const { levels, isLight, top, baseline, bottom } = findInk(crop);
   const [area, outline, solid, red, green, blue] = Array.from(
     { length: 6 },
     () => new Float32Array(width / FRAME_WIDTH),
@@ -94,5 +94,5 @@ export function measurePrint(crop) {
       red[frame] += data[2 * plane + at];
     }
   }
-  return { top, baseline, bottom, area, outline, solid, colours: [red, green, blue] };
+  return { isLight, top, baseline, bottom, area, outline, solid, colours: [red, green, blue] };
 }

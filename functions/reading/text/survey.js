@@ -4,7 +4,7 @@ import { detect } from './detector.js';
 import { findColumns } from './downwards.js';
 import { rotated } from './images.js';
 import { isEastAsian, pageAngle } from './routing.js';
-import { aspectOf, coveredShare, meanTilt } from './strips.js';
+import { QUARTER, aspectOf, coveredShare, meanTilt } from './strips.js';
 
 const DETECTOR_PIXELS = 1_200_000;
 const MAX_ENLARGEMENT = 1.5;
@@ -58,6 +58,9 @@ async function examineUpright(tools, photo) {
   if (isUpright()) judge(looks);
   if (isUpright()) return { view: asTaken, turn: 0, looks, rest: strips.slice(PORTION) };
 
+  // Whole quarter turns blur nothing, and the rest is left as on an upright page.
+  const squarely = QUARTER * Math.round(turn / QUARTER);
+  if (Math.abs(turn - squarely) <= MAX_TILT) turn = squarely;
   const view = tools.share(await rotated(photo, turn));
   const straight = longestFirst(await findLines(tools, view, scale));
   return {
