@@ -1,5 +1,6 @@
 import { OPENING, isUnspaced } from './familiarity.js';
 import { BLANK, LOST } from './letters.js';
+import { twinsOf } from './twins.js';
 
 const BEAM = 24;
 /** Readings this many nats behind the best are dropped. */
@@ -102,9 +103,9 @@ function search(lattice, familiarity) {
     reading = reading.before
   ) {
     const { letter, frame } = reading;
-    // A letter's probability may be spread over the frames beside it, and over its two cases.
+    // A letter's probability may be spread over the frames beside it, its two cases and its twins.
     let spread = 0;
-    for (const form of new Set([letter, letter.toLowerCase(), letter.toUpperCase()])) {
+    for (const form of new Set([...twinsOf(letter), letter.toLowerCase(), letter.toUpperCase()])) {
       for (const step of [-1, 0, 1]) spread += lattice[frame + step]?.get(form) ?? 0;
     }
     const chance = Math.min(1, spread);

@@ -12,7 +12,11 @@ async function readPage(tools, photo) {
   const { view, turn, portions } = await survey(tools, photo);
   const readings = [];
   for await (const looks of portions) {
-    for (const { lattice, lattices, stock, ...reading } of await transcribe(tools, view, looks))
+    for (const { lattice, lattices, stock, marks, ...reading } of await transcribe(
+      tools,
+      view,
+      looks,
+    ))
       readings.push(reading);
   }
   return toPage(readings, { photo, view, turn });

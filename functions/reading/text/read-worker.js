@@ -8,6 +8,7 @@ import { latticeOf, resolveDeferrals } from './lattice.js';
 import { BLANK, STOCK_LETTERS } from './letters.js';
 import { openSession } from './models/session.js';
 import { createHeadChooser } from './routing.js';
+import { STOCK_HEADS } from './scripts.js';
 
 /** Takes one band or one line at a time on one core, which beats sharing it among the cores. */
 
@@ -46,6 +47,12 @@ async function headNamed(name) {
   return head;
 }
 
+/** The heads that a line may be wanted in: its likeliest, Latin, and its page's own. */
+function likelyHeads(look, page) {
+  const headFor = createHeadChooser([page, look]);
+  return [headFor(look), 'latin', ...[headFor(page)].filter((own) => !STOCK_HEADS.includes(own))];
+}
+
 /**
  * The costly step, which is the same for every script. `votes` counts the line's letters by their
  * script, or by their pose where they are not upright.
@@ -53,6 +60,9 @@ async function headNamed(name) {
 export default async function examine({ photo, strip, stretch, asColumn, page, head }) {
   const lying = cropStrip(photo, strip, stretch);
   const crop = asColumn ? standUp(lying) : lying;
+  const print = measurePrint(crop);
+  // The recogniser has seen far more dark print than light, and reads it better.
+  if (print.isLight) for (let i = 0; i < crop.data.length; i++) crop.data[i] *= -1;
   const x = new ort.Tensor(crop.data, [1, 3, CROP_HEIGHT, crop.width]);
   const { features, letters, chances } = await trunk.run({ x }, ['features', 'letters', 'chances']);
   const votes = {};
@@ -64,10 +74,9 @@ export default async function examine({ photo, strip, stretch, asColumn, page, h
   const stock = latticeOf(chances, (at) => STOCK_LETTERS[letters.data[at]]);
   const places = crop.places ?? stock.map((_, frame) => (frame + 0.5) / stock.length);
   const lattices = {};
-  const names = head ? [head] : [createHeadChooser([page, { votes }])({ votes }), 'latin'];
-  for (const name of names)
+  for (const name of head ? [head] : likelyHeads({ votes }, page))
     lattices[name] ??= resolveDeferrals(await (await headNamed(name)).read(features), stock);
-  return { votes, squares, stock, lattices, places, print: measurePrint(crop) };
+  return { votes, squares, stock, lattices, places, print };
 }
 
 /** The detector's map of an image. */

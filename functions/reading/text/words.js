@@ -89,8 +89,8 @@ function scriptOfLine(marks) {
 
 /**
  * Groups the decoder's marks into words, in the order that they are read, each with its first and
- * last frame. Of the `letters` in the line's script, so many are `known`; `merit` compares two
- * readings of one line.
+ * last frame. Of the `letters` in the line's script, so many are `known`, and of those in any
+ * script so many `unknown`; `merit` compares two readings of one line.
  */
 export function toWords(decoded, familiarity) {
   const marks = decoded.map((mark) => ({
@@ -121,6 +121,7 @@ export function toWords(decoded, familiarity) {
     confidence: confidenceOf(marks),
     letters: inScript.length,
     known: inScript.filter(({ known }) => known).length,
+    unknown: letters.filter(({ known }) => !known).length,
     merit: letters.reduce(
       (sum, { chance, known }) => sum + chance - DOUBTFUL + (known ? KNOWN_MERIT : 0),
       0,
