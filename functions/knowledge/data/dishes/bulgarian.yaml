@@ -97,7 +97,7 @@ dishes:
     defining: ground pork 110
     usual: ground beef 55, cumin 1, salt 0.5
     occasional: soy protein
-    names: { bg: кебапче | кебапчета }
+    names: { bg: кебапче | кебапчета, ru: кебабче }
 
   kyufte:
     course: main

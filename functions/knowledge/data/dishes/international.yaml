@@ -55,7 +55,7 @@ dishes:
     defining: bread 105
     usual: cheese 45, butter 10, dough improver 0.5
     occasional: mayonnaise, mustard
-    names: { en: toastie | panini | jaffle | pressed sandwich | panino | tostie | toasty sandwich | griller | paninis, es: sándwich tostado | tostado de | tostado mixto | carlitos | barros jarpa | aliado, fr: panini, pt: tosta | tostex | prensado de, nl: tosti, pl: tosty, cs: zapečený toast | toasty, ru: панини | горячий бутерброд, uk: паніні, bg: панини, el: τοστ, tr: tost | tostu, ar: بانيني, he: טוסט, hi: ग्रिल्ड सैंडविच, th: พานินี, vi: bánh mì kẹp nướng, id: sandwich panggang, ms: sandwic bakar, zh: 帕尼尼, ja: ホットサンド | パニーニ, ko: 파니니, sv: varm macka | varm smörgås | grillad macka }
+    names: { en: toastie | panini | jaffle | pressed sandwich | panino | tostie | toasty sandwich | griller | paninis, es: sándwich tostado | tostado de | tostado mixto | carlitos | barros jarpa | aliado, fr: panini, pt: tosta | tostex | prensado de, nl: tosti, pl: tosty, cs: zapečený toast | toasty, ru: панини | горячий бутерброд, uk: паніні, bg: панини, el: τοστ | τοστάκια, tr: tost | tostu, ar: بانيني, he: טוסט, hi: ग्रिल्ड सैंडविच, th: พานินี, vi: bánh mì kẹp nướng, id: sandwich panggang, ms: sandwic bakar, zh: 帕尼尼, ja: ホットサンド | パニーニ, ko: 파니니, sv: varm macka | varm smörgås | grillad macka }
 
   open sandwich:
     course: snack

@@ -269,7 +269,7 @@ mulberry:
   usda: 169913
   per100g: { kcal: 43, protein: 1.4, carb: 9.8, fat: 0.4, fibre: 1.7, sugar: 8.1, sodium: 10 }
   serving: 40
-  names: { it: gelsi, tr: dut | karadut, vi: dâu tằm, zh: 桑葚 | 桑椹, ko: 오디 }
+  names: { it: gelsi, tr: dut | karadut, vi: dâu tằm, zh: 桑葚 | 桑椹, ko: 오디, ru: шелковица }
 
 cloudberry:
   is: berry

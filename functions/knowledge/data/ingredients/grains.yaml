@@ -208,7 +208,7 @@ crouton:
   tags: [refined]
   role: topping
   serving: 18
-  names: { es: picatostes | crutones | croutones | costrones | tropezones, fr: croûtons, it: crostini di pane, de: croutons | brotwürfel | kracherl, pt: croutons, nl: croutons, sv: krutonger, pl: grzanki | grzankami | grzanka, cs: krutony | krutonky, ru: сухарики | крутоны, uk: сухарики | крутони | потапці, bg: крутони, el: κρουτόν, tr: kruton, ar: كروتون | خبز محمص مكعبات, he: קרוטונים | קורטונים, hi: क्रूटॉन, th: ขนมปังกรอบ | กรูตอง, vi: bánh mì nướng giòn, id: kruton, ms: kruton, zh: 面包丁, ja: クルトン, ko: 크루통, en: croute | croûtes | crutons }
+  names: { es: picatostes | crutones | croutones | costrones | tropezones, fr: croûtons, it: crostini di pane, de: croutons | brotwürfel | kracherl, pt: croutons, nl: croutons, sv: krutonger, pl: grzanki | grzankami | grzanka, cs: krutony | krutonky, ru: сухарики | крутоны, uk: сухарики | крутони | потапці, bg: крутони, el: κρουτόν | κρουτόνς, tr: kruton, ar: كروتون | خبز محمص مكعبات, he: קרוטונים | קורטונים, hi: क्रूटॉन, th: ขนมปังกรอบ | กรูตอง, vi: bánh mì nướng giòn, id: kruton, ms: kruton, zh: 面包丁, ja: クルトン, ko: 크루통, en: croute | croûtes | crutons }
 
 cracker:
   is: wheat

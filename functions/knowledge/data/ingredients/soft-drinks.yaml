@@ -14,7 +14,7 @@ ice:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: liquid
   serving: 80
-  names: { en: ice cubes | crushed ice, es: hielo, fr: glaçons, it: ghiaccio, de: eiswürfel, pt: gelo, nl: ijsblokjes, sv: isbitar, pl: lód, cs: led, ru: лёд | льдом, uk: лід, bg: лед, el: πάγος, tr: buz, ar: ثلج, he: קרח, hi: बर्फ, th: น้ำแข็ง, vi: đá, id: es batu, ms: ais batu, zh: 冰块, ja: 氷, ko: 얼음 }
+  names: { en: ice cubes | crushed ice, es: hielo, fr: glaçons, it: ghiaccio, de: eiswürfel, pt: gelo, nl: ijsblokjes, sv: isbitar, pl: lód, cs: led, ru: лёд | льдом | льда, uk: лід, bg: лед, el: πάγος, tr: buz, ar: ثلج, he: קרח, hi: बर्फ, th: น้ำแข็ง, vi: đá, id: es batu, ms: ais batu, zh: 冰块, ja: 氷, ko: 얼음 }
 
 sparkling water:
   is: water
@@ -41,7 +41,7 @@ tea:
   per100g: { kcal: 1, protein: 0, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 3 }
   role: drink
   serving: 250
-  names: { en: black tea | english breakfast tea | breakfast tea | earl grey | darjeeling | ceylon tea | pu-erh | lapsang souchong | hot tea | assam tea | yorkshire tea | pg tips | tetley | twinings | lipton | builder's tea | orange pekoe | lady grey | unsweet tea | cuppa | teapigs | irish breakfast tea | gold peak | pure leaf | snapple, es: té | té negro, fr: thé | thé noir, it: tè | tè nero, de: tee | schwarztee, pt: chá | chá preto, nl: thee, sv: te, pl: herbata, cs: čaj, ru: чай | чёрный чай | эрл грей | пуэр, uk: чай, bg: чай, el: τσάι, tr: çay | çayı, ar: شاي, he: תה, hi: काली चाय | टी, th: ชา, vi: trà | hồng trà | trà đen | trà đá | trà nóng | trà mạn, id: teh | teh tawar | teh botol | teh pucuk | teh kotak | sosro | teh poci | teh tubruk | frestea | esteh, ms: teh hitam, zh: 茶 | 红茶 | 普洱 | 伯爵茶 | 伯爵 | 四季春 | 金萱 | 高山茶 | 鸭屎香 | 金骏眉 | 正山小种 | 滇红 | 祁红 | 毛峰 | 银针 | 毛尖 | 云雾茶 | 寿眉 | 香片 | 白茶, ja: 紅茶 | お茶 | 茶 | ティー | アールグレイ, ko: 홍차 | 차 | 얼그레이 | 보이차 | 티 | 블랙티 }
+  names: { en: black tea | english breakfast tea | breakfast tea | earl grey | darjeeling | ceylon tea | pu-erh | lapsang souchong | hot tea | assam tea | yorkshire tea | pg tips | tetley | twinings | lipton | builder's tea | orange pekoe | lady grey | unsweet tea | cuppa | teapigs | irish breakfast tea | gold peak | pure leaf | snapple, es: té | té negro, fr: thé | thé noir, it: tè | tè nero, de: tee | schwarztee, pt: chá | chá preto, nl: thee, sv: te, pl: herbata, cs: čaj, ru: чай | чёрный чай | эрл грей | пуэр | чая, uk: чай, bg: чай, el: τσάι, tr: çay | çayı, ar: شاي, he: תה, hi: काली चाय | टी, th: ชา, vi: trà | hồng trà | trà đen | trà đá | trà nóng | trà mạn, id: teh | teh tawar | teh botol | teh pucuk | teh kotak | sosro | teh poci | teh tubruk | frestea | esteh, ms: teh hitam, zh: 茶 | 红茶 | 普洱 | 伯爵茶 | 伯爵 | 四季春 | 金萱 | 高山茶 | 鸭屎香 | 金骏眉 | 正山小种 | 滇红 | 祁红 | 毛峰 | 银针 | 毛尖 | 云雾茶 | 寿眉 | 香片 | 白茶, ja: 紅茶 | お茶 | 茶 | ティー | アールグレイ, ko: 홍차 | 차 | 얼그레이 | 보이차 | 티 | 블랙티 }
 
 green tea:
   is: tea

@@ -34,7 +34,7 @@ honey:
   tags: [honey, sugar, fodmap]
   role: sweet
   serving: 18
-  names: { en: honeyed | hot honey | wildflower honey | manuka | acacia honey | chestnut honey | honeycomb honey | tupelo | mike's hot honey | clover honey | orange blossom honey | buckwheat honey | miele | heather honey | sourwood, es: miel, fr: miel, it: miele | miele di castagno | miele di acacia | miele millefiori, de: honig | akazienhonig, pt: mel, nl: honing, sv: honung | honungs, pl: miód | miodowy | miodem, cs: med | medový | medem, ru: мёд | медовый, uk: мед | медовий, bg: мед | меден, el: μέλι | μελιού, tr: bal | ballı, ar: عسل | هني, he: דבש, hi: शहद | हनी, th: น้ำผึ้ง | ฮันนี่, vi: mật ong, id: madu, ms: madu, zh: 蜂蜜 | 蜜糖 | 蜜, ja: はちみつ | ハチミツ | 蜂蜜 | ハニー, ko: 꿀 | 허니 | 벌꿀 }
+  names: { en: honeyed | hot honey | wildflower honey | manuka | acacia honey | chestnut honey | honeycomb honey | tupelo | mike's hot honey | clover honey | orange blossom honey | buckwheat honey | miele | heather honey | sourwood, es: miel, fr: miel, it: miele | miele di castagno | miele di acacia | miele millefiori, de: honig | akazienhonig, pt: mel, nl: honing, sv: honung | honungs, pl: miód | miodowy | miodem, cs: med | medový | medem, ru: мёд | медовый, uk: мед | медовий, bg: мед | меден, el: μέλι | μελιού, tr: bal | ballı, ar: عسل | هني | هاني, he: דבש, hi: शहद | हनी, th: น้ำผึ้ง | ฮันนี่, vi: mật ong, id: madu, ms: madu, zh: 蜂蜜 | 蜜糖 | 蜜, ja: はちみつ | ハチミツ | 蜂蜜 | ハニー, ko: 꿀 | 허니 | 벌꿀 }
 
 bee pollen:
   is: honey
@@ -191,7 +191,7 @@ chocolate hazelnut spread:
   tags: [dairy, lactose, sugar, processed]
   role: sweet
   serving: 35
-  names: { en: nutella | gianduja | gianduia | hazelnut spread | nocilla | hazelnut cream, es: nutella | nocilla | crema de avellanas | crema de cacao y avellanas, fr: nutella | pâte à tartiner | gianduja, it: nutella | gianduia | crema di nocciole, de: nutella | nuss-nougat-creme | nougat | nugat, pt: nutella | creme de avelã, nl: nutella | hazelnootpasta | chocopasta | chocoladepasta, sv: nutella, pl: nutella, cs: nutella | nutela, ru: нутелла, uk: нутела, bg: нутела | течен шоколад, el: νουτέλα | μερέντα | πραλίνα φουντουκιού, tr: nutella | fındık kreması, ar: نوتيلا, he: נוטלה, hi: न्यूटेला, th: นูเทลล่า | นูเทล่า, vi: nutella, id: nutella | ovomaltine | nutela | chocomaltine | goldenfil, ms: nutella, zh: 能多益 | 榛子酱 | 榛果酱, ja: ヌテラ, ko: 누텔라 }
+  names: { en: nutella | gianduja | gianduia | hazelnut spread | nocilla | hazelnut cream, es: nutella | nocilla | crema de avellanas | crema de cacao y avellanas, fr: nutella | pâte à tartiner | gianduja, it: nutella | gianduia | crema di nocciole, de: nutella | nuss-nougat-creme | nougat | nugat, pt: nutella | creme de avelã, nl: nutella | hazelnootpasta | chocopasta | chocoladepasta, sv: nutella, pl: nutella, cs: nutella | nutela, ru: нутелла, uk: нутела, bg: нутела | течен шоколад, el: νουτέλα | μερέντα | πραλίνα φουντουκιού, tr: nutella | fındık kreması, ar: نوتيلا | نيوتيلا, he: נוטלה, hi: न्यूटेला, th: นูเทลล่า | นูเทล่า, vi: nutella, id: nutella | ovomaltine | nutela | chocomaltine | goldenfil, ms: nutella, zh: 能多益 | 榛子酱 | 榛果酱, ja: ヌテラ, ko: 누텔라 }
 
 hazelnut wafer chocolate:
   is: hazelnut
