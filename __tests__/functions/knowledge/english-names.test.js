@@ -24,6 +24,7 @@ const CASES = {
   ],
   'two words for one food are joined': [
     ['cs: Vepřová játra na grilu', 'Grilled pork liver'],
+    ['ru: Рамен тонкоцу', 'Pork bone broth ramen'],
     ['zh: 鹅胗', 'Goose gizzards'],
     ['cs: Lívance s jahodovou marmeládou', 'Pancakes with strawberry jam'],
     ['tr: Yoğurt soslu ıspanak salatası', 'Spinach salad with yogurt sauce'],

@@ -31,9 +31,9 @@ function latinHalfOf({ name, texts }) {
     isAlsoEnglish(term) || english.some((other) => areKin(food, other.food));
   if (english.length === mentions.length || !mentions.every(isRepeat)) return undefined;
   const stretches = texts.name.split(/[([]?[^\p{sc=Latin}\P{L}][^\p{sc=Latin}]*/u);
-  const [half, ...others] = stretches.filter((stretch) => /\p{L}/u.test(stretch));
-  return stretches.length > 1 && others.length === 0
-    ? half.replace(/[^\p{L}\d]+$/u, '')
+  const latin = stretches.filter((stretch) => /\p{L}/u.test(stretch));
+  return stretches.length > 1 && latin.length === 1
+    ? latin[0].replace(/[^\p{L}\d]+$/u, '')
     : undefined;
 }
 
