@@ -131,3 +131,13 @@ describe('misspellings', () => {
     ['Sorbet in a flute', '-fish'],
   ]);
 });
+
+describe('a name is found without the small words inside it', () => {
+  itFinds([
+    ['es: Pollo con salsa soja', 'soy gluten'],
+    ['es: Cóctel gambas', 'shellfish egg'],
+    ['pt: Salada batata', 'egg'],
+    ['fr: Moelleux chocolat', 'gluten egg dairy'],
+    ['it: Bastoncini pesce', 'gluten fish'],
+  ]);
+});

@@ -1,3 +1,4 @@
+import { isFood } from '../catalog/catalog.js';
 import { SCRIPTS, TRADITIONAL, UNSPACED } from '../languages.js';
 import { memoize } from '../memoize.js';
 import { fold, spell } from '../text/fold.js';
@@ -11,6 +12,16 @@ const tidy = (names) =>
     .replace(/ {2,}/g, ' ')
     .replace(/ ?([|\n]) ?/g, '$1')
     .trim();
+
+/** Menus drop the small words inside a food's name: "salsa soja", "moelleux chocolat". */
+function clippedNames(entries, elided) {
+  const small = new RegExp(` (?:${`${elided} ${fold(elided)}`.replaceAll(' ', '|')})(?= )`, 'g');
+  const listed = new Set(entries.map(({ folded }) => folded));
+  const clip = (name) => name.replace(small, '');
+  return entries
+    .filter(({ folded, meaning }) => isFood(meaning) && !listed.has(clip(folded)))
+    .map((entry) => ({ ...entry, spelled: clip(entry.spelled), folded: clip(entry.folded) }));
+}
 
 /**
  * Every name that the data holds, as entries { spelled, folded, lang, meaning }, where a meaning
@@ -46,7 +57,8 @@ export function createDictionary({ catalog, senses, wordsOf }) {
         entries.push({ spelled, folded: folded[j], lang, meaning: lists[i][0] });
       });
     });
-    return entries;
+    const { elided } = wordsOf(lang);
+    return elided ? [...entries, ...clippedNames(entries, elided)] : entries;
   }
 
   /**

@@ -25,6 +25,7 @@ inflection:
   - endings: ola olas
     bases: ol
 prefixes: super
+elided: de del al a la
 words:
   with: >-
     con c/ relleno-de rellena-de cubierto-de bañado-en hecho-con elaborado-con a-base-de

@@ -16,6 +16,7 @@ inflection:
   - endings: iere ieres
     bases: ier
 prefixes: d l
+elided: de du au aux à la
 words:
   with: avec au aux garni-de farci-de nappé-de à-base-de agrémenté-de parsemé-de recouvert-de enrobé-de
   and: et

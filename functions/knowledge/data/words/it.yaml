@@ -19,6 +19,7 @@ inflection:
   - endings: mente
     bases: '- e'
 prefixes: d l all dell
+elided: di al alla allo ai alle
 words:
   with: >-
     con al allo alla ai agli alle all col ripieno-di farcito-con a-base-di condito-con guarnito-con

@@ -35,6 +35,7 @@ inflection:
   - endings: ola olas
     bases: ol
 prefixes: super
+elided: de do da à ao
 words:
   with: >-
     com c/ recheado-com recheado-de recheio-de coberto-com cobertura-de feito-com à-base-de
