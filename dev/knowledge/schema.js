@@ -95,6 +95,7 @@ export const wordsSchema = (senses) =>
       .array(z.strictObject({ suffixes: affixes, endings: z.string(), bases: z.string() }))
       .optional(),
     prefixes: affixes,
+    abbreviations: affixes,
     elided: affixes,
     shortestStem: z.int().positive().optional(),
     respell: z.record(z.string(), z.string()).optional(),

@@ -48,6 +48,19 @@ describe('endings', () => {
   ]);
 });
 
+describe('abbreviations', () => {
+  itFinds([
+    ['cs: Smaž. brokolice, vař. brambory', 'gluten egg'],
+    ['cs: Krůtí plátek se smet. om.', 'dairy'],
+    ['bg: Пан. тиквички', 'gluten egg'],
+    ['ru: Ягоды со сгущ. молоком', 'dairy'],
+  ]);
+
+  it('leaves nothing unread', () => {
+    assert.equal(factsOf('cs: Peč. kuř. stehno, duš. rýže').understood, 'full');
+  });
+});
+
 describe('drinks named by their brand', () => {
   for (const line of ['cs: Gambrinus 0,5 l', 'pl: Tyskie', 'bg: Загорка', 'el: Μύθος']) {
     it(`${line} is a drink`, () => assert.ok(factsOf(line).drink));

@@ -84,7 +84,26 @@ export function createGrammar(wordsOf) {
       .filter((base) => !base.startsWith(word))
       .slice(0, MOST_GUESSES);
 
+  const abbreviationsOf = memoize((lang) => {
+    const words = wordsOf(lang).abbreviations?.split(/\s+/) ?? [];
+    return new Map(words.map((word) => [fold(word.split('.')[0]), word.replace('.', '')]));
+  });
+
+  /** Writes out the words that a dot cuts short, so that "smaž. sýr" stays one phrase. */
+  function writeOut(tokens, lang = 'en') {
+    const abbreviations = abbreviationsOf(lang);
+    if (abbreviations.size === 0) return tokens;
+    const wholeAt = (i) =>
+      tokens[i + 1]?.punctuation === 'stop' && abbreviations.get(tokens[i]?.key);
+    return tokens.flatMap((token, i) => {
+      const text = wholeAt(i);
+      if (text) return { ...token, text, key: fold(text, token.script) };
+      return wholeAt(i - 1) ? [] : token;
+    });
+  }
+
   return {
+    writeOut,
     baseForms,
     likelyBases,
     compoundsOf: (lang, script) => grammarOf(lang, script).compounds,

@@ -113,7 +113,9 @@ export function createLexicon(sources) {
 
   /** Reads the texts of one line together, so that each helps to tell the others' language. */
   function read(texts, tag) {
-    const tokens = texts.map((text) => (text ? tokenize(text) : []));
+    const tokens = texts.map((text) =>
+      text ? grammar.writeOut(tokenize(text), languageOf(tag)) : [],
+    );
     const context = contextOf(tokens.flat(), tag);
     const terms = tokens.map((list) => termsOf(list, context));
     // Beside a Vietnamese dish, words too short to be borrowed are Vietnamese too: "goi tom".

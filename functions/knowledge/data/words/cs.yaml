@@ -23,6 +23,15 @@ inflection:
   - suffixes: ick eck
     endings: a o y u ou em ami ach
     bases: '- a o e ka ek'
+# The dot stands where menus cut the word short.
+abbreviations: >-
+  amer.ické balk.ánský br.amborový bramb.orový bylink.ový červ.ený česn.ekový čok.oládový dom.ácí
+  drůb.eží duš.ený franc.ouzský gril.ovaný housk.ový hov.ězí hran.olky játr.ový karl.ovarský
+  kn.edlík knedl.ík kuř.ecí kys.elý mích.aný om.áčka omáč.ka op.ékaný opeč.ený opék.aný ovoc.ný
+  peč.ený pik.antní pln.ěný pol.évka přír.odní rajč.atový rest.ovaný sáz.ený sm.ažený smaž.ený
+  smet.anový ster.ilovaný steril.ovaný strouh.aný suš.ený šť.ouchaný šťouch.aný tat.arská
+  těst.ovinový uz.ený vař.ený vep.řový vepř.ový zak.ysaná zap.ečený zapeč.ený zel.eninový
+  zelen.inový žamp.ionový
 words:
   with: s se plněný-s
   and: a

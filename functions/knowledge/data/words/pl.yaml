@@ -29,6 +29,10 @@ inflection:
   - suffixes: eczk
     endings: a i o ami iem
     bases: a o ka ko
+# The dot stands where menus cut the word short.
+abbreviations: >-
+  drob.iowy got.owany kap.usta kisz.ony kons.erwowy panier.owany piecz.ony pomid.orowy smaż.ony
+  sur.ówka śmiet.anowy wieprz.owy woł.owy ziemn.iaki
 words:
   with: z ze
   and: i oraz

@@ -25,6 +25,10 @@ inflection:
   - suffixes: очк ечк ичк чик
     endings: '- а и у ою ом ами'
     bases: '- а о ь ка ик иця'
+# The dot stands where menus cut the word short.
+abbreviations: >-
+  верш.ковий відв.арний згущ.ений карт.опляний конс.ервований копч.ений кур.ячий марин.ований
+  смаж.ений
 words:
   with: з із зі
   and: і й та
