@@ -39,7 +39,7 @@ const CASES = {
   'a title lends its dish': [
     ['es: Bocadillos > Chorizo y queso', 'Chorizo and cheese sandwich'],
     ['cs: Pizzy > 4. Špenátová', 'Spinach pizza'],
-    ['es: Pizzas > Pavlova :: tomate, mozzarella, jamón', 'Pizza “Pavlova”'],
+    ['es: Pizzas > Selva negra :: tomate, mozzarella, jamón', 'Pizza “Selva negra”'],
   ],
   'English that the menu prints is kept': [
     ['es: Pulled Beef Tacos', 'Pulled Beef Tacos'],
