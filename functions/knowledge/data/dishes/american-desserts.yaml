@@ -626,6 +626,7 @@ dishes:
     defining: ice cream 115, cocoa 4
     usual: marshmallow 9, almond 9
     occasional: walnut, peanut
+    names: { en: rocky road sundae | rocky road shake }
 
   fruit galette:
     course: dessert

@@ -212,7 +212,7 @@ dishes:
     course: main
     defining: bread 70, turkey 140, poultry gravy 110
     usual: mashed potatoes 140
-    names: { en: open faced turkey sandwich }
+    names: { en: open faced turkey sandwich | turkey manhattan }
 
   hot brown:
     course: main

@@ -512,7 +512,7 @@ dishes:
     defining: shrimp 150
     usual: seasoned flour coating 45, vegetable oil 24, mayonnaise 40, sriracha 10, sugar 10, soybean oil 2
     occasional: sesame
-    names: { en: dynamite shrimp | kung hom pha | goong hom pha | goong hom pa, ar: ديناميت شرمب | ديناميت روبيان | روبيان ديناميت | جمبري ديناميت, ru: креветки васаби, uk: креветки васабі }
+    names: { en: dynamite shrimp | kung hom pha | goong hom pha | goong hom pa | shrimp in a blanket | prawns in a blanket | blanket shrimp, ar: ديناميت شرمب | ديناميت روبيان | روبيان ديناميت | جمبري ديناميت, ru: креветки васаби, uk: креветки васабі }
 
   fried calamari:
     course: starter

@@ -492,7 +492,7 @@ dishes:
     english: almond-topped custard cake
     defining: sweet yeast dough 55, almond 16, pastry cream 55
     usual: honey 7, butter 7
-    names: { en: bee sting cake }
+    names: { en: bee sting cake | bee sting }
 
   streuselkuchen:
     course: dessert

@@ -1826,3 +1826,11 @@ dishes:
     usual: breadcrumbs 25, parmesan 22, egg 25, tomato sauce 70, olive oil 16
     occasional: ground beef, anchovy
     names: { it: melanzane imbottite | melanzane a barchetta }
+
+  black pasta:
+    course: main
+    generic: true
+    defining: pasta 260
+    usual: squid ink 5, olive oil 20, garlic 4, salt 2
+    occasional: egg, butter
+    names: { en: black spaghetti | black linguine | black tagliolini | black fettuccine | black tagliatelle | black bucatini }

@@ -203,7 +203,7 @@ hazelnut wafer chocolate:
   tags: [dairy, lactose, grain, sugar, processed]
   role: sweet
   serving: 30
-  names: { en: ferrero rocher | ferrero | kinder bueno | rocher, it: bacio, ru: ферреро, ar: فيريرو, he: פררו רושה | קינדר בואנו | פסק זמן, zh: 费列罗, ko: 페레로, es: happy hippo | kinder }
+  names: { en: ferrero rocher | ferrero | kinder bueno | rocher | bueno, it: bacio, ru: ферреро, ar: فيريرو, he: פררו רושה | קינדר בואנו | פסק זמן, zh: 费列罗, ko: 페레로, es: happy hippo | kinder }
 
 praline:
   is: tree nut

@@ -412,6 +412,7 @@ sorrentino topping:
   defining: mozzarella 38
   usual: eggplant 30, prosciutto 12, tomato sauce 20
   occasional: wheat flour, egg
+  names: { en: sorrento }
 
 posillipo sauce:
   like: tomato sauce
