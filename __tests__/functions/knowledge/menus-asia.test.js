@@ -131,3 +131,8 @@ describe('a name that stands for a food', () => {
     ['vi: Trà Thái đỏ', 'dairy'],
   ]);
 });
+
+describe('a fancy name is no plain food of a far language', () => {
+  it('id: Ayam Bakar Maya', () =>
+    assert.ok(!factsOf('id: Ayam Bakar Maya').ingredients.includes('yeast')));
+});

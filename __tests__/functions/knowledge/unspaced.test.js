@@ -21,6 +21,7 @@ describe('letters that no listed word covers', () => {
     ['ja: 唐揚げ :: 鯒があります', 'part', 'a particle follows a noun'],
     ['zh: 炒饭 :: 假期暂不销售', 'full', 'a clause of characters that name no food'],
     ['zh: 炒饭 :: 假期供应鱲鲹', 'part', 'a clause with an unknown fish'],
+    ['ja: うどん :: 生姜を練り込みました', 'full', 'a sentence of characters that name no food'],
     ['ko: 까뿌치노', 'full', 'a loanword spelled by ear'],
     ['ko: 잡채 :: 정성스럽게 버무렸습니다', 'full', 'verbs are known by their endings'],
     ['ko: 잡채 :: 뿔물맞이입니다', 'part', 'the copula follows a noun'],

@@ -8,6 +8,10 @@ export const BRIEF = /^(?:[ぁ-ヿ]{1,2}|[\u0e01-\u0e4e]{1,2}|[가-힣])$/;
 const LENGTHENING = /^[ーっッ]$/;
 const HIRAGANA = /^[ぁ-ゖ]$/;
 const HAN = /\p{sc=Han}/u;
+const INFLECTION = /(?<=\p{sc=Han})[ぁ-ゖ]/gu;
+
+/** These mark a Japanese verb's subject and object, so no mere name has them. */
+const PARTICLES = ['が', 'を'];
 
 const SHORTEST_NAME = 2;
 const SHORTEST_CLAUSE = 4;
@@ -78,11 +82,14 @@ export function createUnreadSettler({ ofProperNames, ofProse, verbEndings }) {
     return isVerb ? createTerm({ text, meaning: FILLER, lang: 'ko' }) : word;
   }
 
-  /** A clause with no food in it, and no character that could be part of one. */
+  /** Characters that are in no food are passed over in a sentence, or in a clause with no food. */
   function asProse(terms) {
-    const isPlain = ({ unknown, text, meaning }) => (unknown ? inProse(text) : !isFood(meaning));
-    if (textOf(terms).length < SHORTEST_CLAUSE || !terms.every(isPlain)) return terms;
-    return terms.map((term) => (term.unknown ? createTerm({ ...term, meaning: FILLER }) : term));
+    const isSentence = terms.some(({ text }) => PARTICLES.includes(text));
+    const isClause =
+      textOf(terms).length >= SHORTEST_CLAUSE && !terms.some(({ meaning }) => isFood(meaning));
+    if (!isSentence && !isClause) return terms;
+    const isPlain = ({ unknown, text }) => unknown && inProse(text.replace(INFLECTION, ''));
+    return terms.map((term) => (isPlain(term) ? createTerm({ ...term, meaning: FILLER }) : term));
   }
 
   return (terms) =>

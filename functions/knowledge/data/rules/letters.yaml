@@ -22,7 +22,7 @@ verbEndings: >-
 
 # A pattern for a Japanese verb: one character, kana that are no particle, and a conjugation.
 japaneseVerb: >-
-  \p{sc=Han}(?:[いえかきぎけげしせちっねびべみめらりれわん]{1,2}
+  \p{sc=Han}(?:[いえかきぎけげさしせたちっねびべみめらりれわん]{1,2}
   (?:ま(?:した|して|す|せん)|[たてだで](?:いる|(?:い|おり|あり)ま(?:す|せん))?|る|ずに?|ない|ながら)|[るう])
 
 # Characters of surnames, places, shop names and praise, in simplified Chinese. Two or more before a
@@ -60,4 +60,5 @@ ofProse: >-
   醇腻饱饿渴馋瘾欲感觉受咬嚼吞咽喝饮食吃嗅齿身健消暑驱寒毒疲劳压力精气氛绪惊赞叹榜热适恰较差般种件
   滴隔距离端底部央围绕充足够缺少剩匀融混交织碰撞激释散溢渗吸锁紧松密凝结构技术序骤历统袭沿研究索坚
   执谨恳筛采摘植殖捕界球俗貌征显突展呈现映衬托降引诱勾唤召令予带领伴陪器具械设餐桌椅席厢男女妻啦哟
-  呗哇耶嘿哈噢棒稍略颇蛮尤甚愈渐逐顿瞬刻秒刚正的
+  呗哇耶嘿哈噢棒稍略颇蛮尤甚愈渐逐顿瞬刻秒刚正的削练焙臭剔移扩狭押抑控届働込残揃逃闭溶固沸涌浮沉敷
+  覆夸惯驯忘恼困忙
