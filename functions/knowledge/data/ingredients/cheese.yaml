@@ -57,7 +57,7 @@ burrata:
   per100g: { kcal: 299, protein: 22.2, carb: 2.4, fat: 22.1, fibre: 0, sugar: 0, sodium: 486 }
   tags: [lactose]
   serving: 110
-  names: { en: burratina | stracciatella cheese | stracciatella di bufala | stracciatella, it: burrata | stracciatella | stracciata, ru: буррата | страчателла, uk: бурата | страчатела, bg: бурата, el: μπουράτα, ar: بوراتا, he: בוראטה, th: บูราต้า, zh: 布拉塔, ja: ブッラータ | ブラータ, ko: 부라타 }
+  names: { en: burratina | stracciatella cheese | stracciatella di bufala | stracciatella, it: burrata | stracciatella | stracciata, ru: буррата | страчателла, uk: бурата | страчатела, bg: бурата, el: μπουράτα, ar: بوراتا, he: בוראטה | סטרצ'טלה, th: บูราต้า, zh: 布拉塔, ja: ブッラータ | ブラータ, ko: 부라타 }
 
 scamorza:
   is: cheese
@@ -204,7 +204,7 @@ swiss cheese:
   usda: 171251
   per100g: { kcal: 393, protein: 27, carb: 1.4, fat: 31, fibre: 0, sugar: 0, sodium: 187 }
   serving: 30
-  names: { en: swiss | emmental | emmentaler | emmenthal | jarlsberg | maasdam | leerdammer | baby swiss | lorraine swiss | alpine lace, es: emmental | queso suizo, fr: emmental, it: emmenthal, de: emmentaler, pt: queijo suíço, nl: emmentaler | maasdammer, sv: schweizerost, pl: ementaler, cs: ementál | ementálský, ru: эмменталь | маасдам, uk: емменталь, bg: ементал, el: έμενταλ, tr: emmental peyniri, ar: إيمنتال | جبنة سويسرية, he: אמנטל, hi: स्विस चीज़, th: สวิสชีส, vi: phô mai thụy sĩ, id: keju swiss, ms: keju swiss, zh: 瑞士芝士 | 大孔芝士 | 埃曼塔 | 艾曼塔, ja: エメンタール, ko: 에멘탈 }
+  names: { en: swiss | emmental | emmentaler | emmenthal | jarlsberg | maasdam | leerdammer | baby swiss | lorraine swiss | alpine lace, es: emmental | queso suizo, fr: emmental, it: emmenthal, de: emmentaler, pt: queijo suíço, nl: emmentaler | maasdammer, sv: schweizerost, pl: ementaler, cs: ementál | ementálský, ru: эмменталь | маасдам, uk: емменталь, bg: ементал, el: έμενταλ, tr: emmental peyniri, ar: إيمنتال | جبنة سويسرية | امنتال, he: אמנטל, hi: स्विस चीज़, th: สวิสชีส, vi: phô mai thụy sĩ, id: keju swiss, ms: keju swiss, zh: 瑞士芝士 | 大孔芝士 | 埃曼塔 | 艾曼塔, ja: エメンタール, ko: 에멘탈 }
 
 gruyère:
   is: cheese
@@ -287,7 +287,7 @@ white cheese:
   nearest: true
   per100g: { kcal: 265, protein: 14.2, carb: 3.9, fat: 21.5, fibre: 0, sugar: 0, sodium: 1139 }
   serving: 50
-  names: { en: sirene | brined cheese | beyaz peynir | telemea | bulgarian cheese | tulum cheese, de: hirtenkäse | weißkäse | salzlakenkäse | balkankäse | hirtenkäsewürfel | salatkäse, sv: salladsost, cs: balkánský sýr | balkán | jadel, ru: чанах | адыгейский, bg: сирене | бяло сирене | краве сирене | крокмач, el: λευκό τυρί | μπάτζος | ανεβατό, tr: beyaz peynir | tulum | tulum peyniri | ezine | otlu peynir | örgü peynir | mihaliç | köy peyniri, ar: جبنة بيضاء | دمياطي | مش | جبنة براميلي | نابلسية | قريش | جبنة بلغارية | اسطنبولي | بلغاري, he: בולגרית | גבינה בולגרית | צפתית | גבינה צפתית | ברינזה | גבינת חמד | גבינה מלוחה | ג'יבנה, uk: адигейський }
+  names: { en: sirene | brined cheese | beyaz peynir | telemea | bulgarian cheese | tulum cheese, de: hirtenkäse | weißkäse | salzlakenkäse | balkankäse | hirtenkäsewürfel | salatkäse, sv: salladsost, cs: balkánský sýr | balkán | jadel, ru: чанах | адыгейский, bg: сирене | бяло сирене | краве сирене | крокмач, el: λευκό τυρί | μπάτζος | ανεβατό, tr: beyaz peynir | tulum | tulum peyniri | ezine | otlu peynir | örgü peynir | mihaliç | köy peyniri, ar: جبنة بيضاء | دمياطي | مش | جبنة براميلي | نابلسية | قريش | جبنة بلغارية | اسطنبولي | بلغاري, he: בולגרית | גבינה בולגרית | צפתית | גבינה צפתית | ברינזה | גבינת חמד | גבינה מלוחה | ג'יבנה | טולום, uk: адигейський }
 
 halloumi:
   is: cheese

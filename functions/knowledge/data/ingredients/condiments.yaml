@@ -218,7 +218,7 @@ hot sauce:
   per100g: { kcal: 11, protein: 0.5, carb: 1.8, fat: 0.4, fibre: 0.3, sugar: 1.3, sodium: 2643 }
   role: sauce
   serving: 10
-  names: { en: tabasco | hot pepper sauce | louisiana hot sauce | cayenne pepper sauce | cholula | valentina | frank's red hot | texas pete | crystal hot sauce | tapatio | el yucateco | franks hot sauce | red hot sauce | redhot | truff sauce | pepper vinegar | pepper mash | chili water | fire sauce | diablo sauce | inferno sauce | atomic sauce | suicide sauce | ghost sauce | naga sauce, es: salsa picante, fr: sauce piquante, pt: molho de pimenta, pl: ostry sos | sos chilli, ru: табаско | острый соус, bg: лют сос, tr: acı sos, ar: شطة | صوص حار, zh: 辣椒仔 | 辣椒酱 | 酸辣酱 | 辣酱, ja: タバスコ, ko: 핫소스, id: saus sambal | saos sambal | saos cabe | saus cabai | saus pedas | saos pedas | saos sambel | saus cabe, ms: sos cili | sos pedas, he: טבסקו, el: ταμπάσκο, uk: табаско, cs: chilli omáčka }
+  names: { en: tabasco | hot pepper sauce | louisiana hot sauce | cayenne pepper sauce | cholula | valentina | frank's red hot | texas pete | crystal hot sauce | tapatio | el yucateco | franks hot sauce | red hot sauce | redhot | truff sauce | pepper vinegar | pepper mash | chili water | fire sauce | diablo sauce | inferno sauce | atomic sauce | suicide sauce | ghost sauce | naga sauce, es: salsa picante, fr: sauce piquante, pt: molho de pimenta, pl: ostry sos | sos chilli, ru: табаско | острый соус, bg: лют сос, tr: acı sos, ar: شطة | صوص حار | تاباسكو, zh: 辣椒仔 | 辣椒酱 | 酸辣酱 | 辣酱, ja: タバスコ, ko: 핫소스, id: saus sambal | saos sambal | saos cabe | saus cabai | saus pedas | saos pedas | saos sambel | saus cabe, ms: sos cili | sos pedas, he: טבסקו, el: ταμπάσκο, uk: табаско, cs: chilli omáčka }
 
 sriracha:
   is: chili
@@ -355,7 +355,7 @@ pomegranate molasses:
   tags: [sugar]
   role: sauce
   serving: 12
-  names: { en: pomegranate syrup | nar ekşisi | narsharab, ru: наршараб, tr: nar ekşisi | nar ekşili, ar: دبس رمان | دبس الرمان, nl: granaatappelmelasse }
+  names: { en: pomegranate syrup | nar ekşisi | narsharab, ru: наршараб, tr: nar ekşisi | nar ekşili, ar: دبس رمان | دبس الرمان, nl: granaatappelmelasse, he: רכז רימונים }
 
 rose water:
   usda: 94000100

@@ -110,7 +110,7 @@ bresaola:
   per100g: { kcal: 153, protein: 31.1, carb: 2.8, fat: 1.9, fibre: 0, sugar: 2.7, sodium: 2790 }
   tags: [processed]
   serving: 60
-  names: { en: air-dried beef | dried beef | cured beef | cecina | chipped beef | carne seca, es: cecina | tasajo, fr: viande des grisons | viande séchée, it: bresaola | carne salada, de: bündnerfleisch, pt: carne seca | charque, nl: rookvlees, ru: брезаола }
+  names: { en: air-dried beef | dried beef | cured beef | cecina | chipped beef | carne seca, es: cecina | tasajo, fr: viande des grisons | viande séchée, it: bresaola | carne salada, de: bündnerfleisch, pt: carne seca | charque, nl: rookvlees, ru: брезаола, he: ברזאולה }
 
 pastrami:
   is: beef

@@ -106,7 +106,7 @@ cream:
   tags: [lactose]
   role: sauce
   serving: 40
-  names: { en: heavy cream | double cream | whipping cream | fresh cream | pouring cream | thickened cream | sweet cream | malai | panna, es: nata | crema de leche | crema, fr: crème | crème liquide | crème fleurette, it: panna | crema di latte, de: sahne | rahm | obers | nidel | nidle, pt: natas | creme de leite | nata, nl: room | kookroom, sv: grädde | grädd, pl: śmietanka | śmietankowy | śmietankowo, cs: smetana | smetanový | smetaně | smetanovo | smotana | smotanový, ru: сливки | сливочный | сливок | сливочно, uk: вершки | вершковий | вершково, bg: сметана | сметанов, el: κρέμα γάλακτος, tr: krema | kremalı, ar: كريمة | كريم | كريما, he: שמנת | קרם, hi: क्रीम | मलाई, th: ครีม | ครีมสด, vi: kem tươi | kem sữa | kem béo, id: krim, ms: krim, zh: 奶油 | 忌廉 | 鲜奶油 | 淡奶油, zh-Hant: 鮮忌廉, ja: クリーム | 生クリーム, ko: 크림 | 생크림 }
+  names: { en: heavy cream | double cream | whipping cream | fresh cream | pouring cream | thickened cream | sweet cream | malai | panna, es: nata | crema de leche | crema, fr: crème | crème liquide | crème fleurette, it: panna | crema di latte, de: sahne | rahm | obers | nidel | nidle, pt: natas | creme de leite | nata, nl: room | kookroom, sv: grädde | grädd, pl: śmietanka | śmietankowy | śmietankowo, cs: smetana | smetanový | smetaně | smetanovo | smotana | smotanový, ru: сливки | сливочный | сливок | сливочно, uk: вершки | вершковий | вершково, bg: сметана | сметанов, el: κρέμα γάλακτος, tr: krema | kremalı, ar: كريمة | كريم | كريما | كريمة خفق, he: שמנת | קרם, hi: क्रीम | मलाई, th: ครีม | ครีมสด, vi: kem tươi | kem sữa | kem béo, id: krim, ms: krim, zh: 奶油 | 忌廉 | 鲜奶油 | 淡奶油, zh-Hant: 鮮忌廉, ja: クリーム | 生クリーム, ko: 크림 | 생크림 }
 
 light cream:
   is: cream

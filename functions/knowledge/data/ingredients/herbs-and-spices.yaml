@@ -671,7 +671,7 @@ baharat:
   nearest: true
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   serving: 3
-  names: { en: seven spice | lebanese seven spice | advieh | shawarma spice | khmeli suneli | hawaij spice, ru: хмели-сунели, ar: سبع بهارات, he: בהרט | חוואיג', pt: pimenta síria }
+  names: { en: seven spice | lebanese seven spice | advieh | shawarma spice | khmeli suneli | hawaij spice, ru: хмели-сунели, ar: سبع بهارات, he: בהרט | חוואיג' | חוויאג', pt: pimenta síria }
 
 berbere:
   is: spice

@@ -75,7 +75,7 @@ flank steak:
   usda: 21101160
   per100g: { kcal: 243, protein: 29.1, carb: 0, fat: 14.1, fibre: 0, sugar: 0, sodium: 370 }
   serving: 170
-  names: { en: flank | bavette | flap steak | london broil, es: vacío | falda | sobrebarriga | matambre | tapa de asado, fr: bavette | araignée, pt: fraldinha, ru: фланк, vi: nạm, ja: カイノミ, ko: 치마살 | 업진살 | 제비추리, cs: pupek | hovězí pupek, sv: flankstek, nl: vanglap }
+  names: { en: flank | bavette | flap steak | london broil, es: vacío | falda | sobrebarriga | matambre | tapa de asado, fr: bavette | araignée, pt: fraldinha, ru: фланк, vi: nạm, ja: カイノミ, ko: 치마살 | 업진살 | 제비추리, cs: pupek | hovězí pupek, sv: flankstek, nl: vanglap, he: ואסיו }
 
 skirt steak:
   is: beef
@@ -90,7 +90,7 @@ hanger steak:
   nearest: true
   per100g: { kcal: 243, protein: 29.1, carb: 0, fat: 14.1, fibre: 0, sugar: 0, sodium: 370 }
   serving: 180
-  names: { en: onglet | butcher's steak | hanger, fr: onglet, nl: longhaas, he: נתח קצבים, ja: サガリ, ko: 토시살, cs: veverka }
+  names: { en: onglet | butcher's steak | hanger, fr: onglet, nl: longhaas, he: נתח קצבים | אונגלה, ja: サガリ, ko: 토시살, cs: veverka }
 
 flat iron:
   is: beef
@@ -105,7 +105,7 @@ picanha:
   nearest: true
   per100g: { kcal: 262, protein: 26.2, carb: 0, fat: 16.7, fibre: 0, sugar: 0, sodium: 361 }
   serving: 200
-  names: { en: rump cap | sirloin cap | coulotte, es: picaña, pt: picanha, ru: пиканья, ja: イチボ }
+  names: { en: rump cap | sirloin cap | coulotte, es: picaña, pt: picanha, ru: пиканья, ja: イチボ, he: פיקניה }
 
 brisket:
   is: beef
@@ -118,7 +118,7 @@ short rib:
   usda: 21304200
   per100g: { kcal: 253, protein: 18.2, carb: 12.1, fat: 14.1, fibre: 0.3, sugar: 9.9, sodium: 650 }
   serving: 170
-  names: { en: beef rib | beef short rib | shortrib | jacob's ladder | dino rib | dinosaur rib | plate rib | flanken, es: costilla de res | asado de tira | tira de asado | churrasco, fr: plat de côtes, it: costine di manzo, de: rinderrippe | querrippe, pt: costela bovina | assado de tira | costela ripa | costela minga | costelão, nl: runderrib, sv: nötrevben, pl: żeberka wołowe, cs: hovězí žebra, ru: говяжьи рёбра, uk: яловичі ребра, bg: телешки ребра, el: στηθοπλευρές, tr: dana kaburga, ar: أضلاع بقري, he: אסאדו | אסדו | שפונדרה, hi: शॉर्ट रिब्स, th: ซี่โครงเนื้อ | คารูบิ, vi: sườn bò | dẻ sườn, id: iga | iga sapi | balungan, ms: rusuk lembu, zh: 牛仔骨 | 牛小排 | 牛肋条 | 牛排骨 | 牛肋 | 牛肋骨 | 牛肋排, ja: カルビ, ko: 소갈비 | 갈비살 | 갈빗살 | 갈비 }
+  names: { en: beef rib | beef short rib | shortrib | jacob's ladder | dino rib | dinosaur rib | plate rib | flanken, es: costilla de res | asado de tira | tira de asado | churrasco, fr: plat de côtes, it: costine di manzo, de: rinderrippe | querrippe, pt: costela bovina | assado de tira | costela ripa | costela minga | costelão, nl: runderrib, sv: nötrevben, pl: żeberka wołowe, cs: hovězí žebra, ru: говяжьи рёбра, uk: яловичі ребра, bg: телешки ребра, el: στηθοπλευρές, tr: dana kaburga, ar: أضلاع بقري | ضلوع, he: אסאדו | אסדו | שפונדרה, hi: शॉर्ट रिब्स, th: ซี่โครงเนื้อ | คารูบิ, vi: sườn bò | dẻ sườn, id: iga | iga sapi | balungan, ms: rusuk lembu, zh: 牛仔骨 | 牛小排 | 牛肋条 | 牛排骨 | 牛肋 | 牛肋骨 | 牛肋排, ja: カルビ, ko: 소갈비 | 갈비살 | 갈빗살 | 갈비 }
 
 beef shank:
   is: beef
@@ -138,7 +138,7 @@ beef cheek:
   nearest: true
   per100g: { kcal: 257, protein: 25.9, carb: 0, fat: 16.5, fibre: 0, sugar: 0, sodium: 357 }
   serving: 170
-  names: { en: ox cheek | cabeza | cachete, es: carrillera de ternera, fr: joue de bœuf | joue, it: guancia di manzo | guancia | guancialino, de: ochsenbacke | ochsenbäckchen | rinderbäckchen | bäckchen, pt: bochecha de vaca, nl: runderwang, sv: oxkind | nötkind, pl: policzki wołowe | policzki, cs: hovězí líčka, ru: говяжьи щёчки | говяжьи щёки | щёчки | щёки, uk: яловичі щічки | щічки | щоки, bg: телешки бузи, el: μοσχαρίσια μάγουλα | μάγουλα, tr: dana yanak, ar: خدود بقري, he: לחי בקר, hi: बीफ़ चीक, th: แก้มวัว, vi: má bò, id: pipi sapi, ms: pipi lembu, zh: 牛脸肉 | 牛颊, ja: 牛ほほ肉 | 牛ホホ肉, ko: 소볼살 }
+  names: { en: ox cheek | cabeza | cachete, es: carrillera de ternera, fr: joue de bœuf | joue, it: guancia di manzo | guancia | guancialino, de: ochsenbacke | ochsenbäckchen | rinderbäckchen | bäckchen, pt: bochecha de vaca, nl: runderwang, sv: oxkind | nötkind, pl: policzki wołowe | policzki, cs: hovězí líčka, ru: говяжьи щёчки | говяжьи щёки | щёчки | щёки, uk: яловичі щічки | щічки | щоки, bg: телешки бузи, el: μοσχαρίσια μάγουλα | μάγουλα, tr: dana yanak, ar: خدود بقري, he: לחי בקר | לחי, hi: बीफ़ चीक, th: แก้มวัว, vi: má bò, id: pipi sapi, ms: pipi lembu, zh: 牛脸肉 | 牛颊, ja: 牛ほほ肉 | 牛ホホ肉, ko: 소볼살 }
 
 fatty beef:
   is: beef
@@ -291,7 +291,7 @@ lamb:
   is: red meat
   usda: 23000100
   per100g: { kcal: 292, protein: 24.3, carb: 0, fat: 20.8, fibre: 0, sugar: 0, sodium: 379 }
-  names: { en: spring lamb | hogget | lamb loin | lamb rump | lamb fillet | lamb neck | lamb backstrap | lamb ribs | lamb belly | lamb tenderloin | lamb sirloin | lamb noisette | noisette of lamb | noisettes of lamb | herdwick | salt marsh lamb | cannon of lamb | lamb saddle | saddle of lamb | lamb breast | agnello | agneau | lamb henry | lamb t-bone | lamb porterhouse | lamb bacon | lamb riblets | lamb spare ribs | lahm | lahme | lahmeh | laham | kharouf | kuzu | mamsam | yebeg | ye beg, es: cordero | lechazo | borrego | ternasco | cordero lechal | lechal | recental | xai, fr: agneau | agneau de lait | noisette d'agneau | selle d'agneau | collier d'agneau, it: agnello | abbacchio | nocette di agnello, de: lamm | lammfleisch | milchlamm | lammnüsschen | lammlachs | lammlachse, pt: cordeiro | borrego, nl: lam | lams | lamsvlees, sv: lamm, pl: jagnięcina | jagnięcy, cs: jehněčí, ru: ягнёнок | ягнятина | ягнёнка, uk: ягня | ягнятина | ягняти, bg: агнешко | агнешки | агне | млечно агне, el: αρνί | αρνάκι | αρνίσιο | αρνάκι γάλακτος, tr: kuzu | kuzu eti | süt kuzu | kaburga | küşleme | gerdan | kuzu kol | küşneme, ar: ضأن | خروف | غنم | ضاني | لحم غنم | نعيمي | حري, he: טלה | כבש, hi: लैम्ब | मेमना, th: เนื้อแกะ | แกะ | แกะย่าง, vi: cừu | thịt cừu, id: domba, ms: biri-biri | kambing biri-biri, zh: 羊肉 | 羊 | 羔羊 | 肥羊 | 羊羔 | 滩羊 | 羊腩 | 羊蝎 | 羊上脑 | 磨裆 | 小三岔 | 大三岔 | 羊背 | 羊肋 | 羊肋卷 | 羊肉卷 | 全羊 | 黑山羊, ja: ラム | ラム肉 | 仔羊 | 子羊 | 羊, ko: 양고기 | 램 }
+  names: { en: spring lamb | hogget | lamb loin | lamb rump | lamb fillet | lamb neck | lamb backstrap | lamb ribs | lamb belly | lamb tenderloin | lamb sirloin | lamb noisette | noisette of lamb | noisettes of lamb | herdwick | salt marsh lamb | cannon of lamb | lamb saddle | saddle of lamb | lamb breast | agnello | agneau | lamb henry | lamb t-bone | lamb porterhouse | lamb bacon | lamb riblets | lamb spare ribs | lahm | lahme | lahmeh | laham | kharouf | kuzu | mamsam | yebeg | ye beg, es: cordero | lechazo | borrego | ternasco | cordero lechal | lechal | recental | xai, fr: agneau | agneau de lait | noisette d'agneau | selle d'agneau | collier d'agneau, it: agnello | abbacchio | nocette di agnello, de: lamm | lammfleisch | milchlamm | lammnüsschen | lammlachs | lammlachse, pt: cordeiro | borrego, nl: lam | lams | lamsvlees, sv: lamm, pl: jagnięcina | jagnięcy, cs: jehněčí, ru: ягнёнок | ягнятина | ягнёнка, uk: ягня | ягнятина | ягняти, bg: агнешко | агнешки | агне | млечно агне, el: αρνί | αρνάκι | αρνίσιο | αρνάκι γάλακτος, tr: kuzu | kuzu eti | süt kuzu | kaburga | küşleme | gerdan | kuzu kol | küşneme, ar: ضأن | خروف | غنم | ضاني | لحم غنم | نعيمي | حري | رقبة, he: טלה | כבש, hi: लैम्ब | मेमना | बोटी, th: เนื้อแกะ | แกะ | แกะย่าง, vi: cừu | thịt cừu, id: domba, ms: biri-biri | kambing biri-biri, zh: 羊肉 | 羊 | 羔羊 | 肥羊 | 羊羔 | 滩羊 | 羊腩 | 羊蝎 | 羊上脑 | 磨裆 | 小三岔 | 大三岔 | 羊背 | 羊肋 | 羊肋卷 | 羊肉卷 | 全羊 | 黑山羊, ja: ラム | ラム肉 | 仔羊 | 子羊 | 羊, ko: 양고기 | 램 }
 
 ground lamb:
   is: lamb
@@ -319,7 +319,7 @@ lamb shoulder:
   usda: 174379
   per100g: { kcal: 269, protein: 22.7, carb: 0, fat: 19.1, fibre: 0, sugar: 0, sodium: 66 }
   serving: 200
-  names: { en: shoulder of lamb, es: paletilla, fr: épaule d'agneau, de: lammschulter, ru: баранья лопатка, bg: агнешка плешка, sv: lammbog, he: כתף טלה, nl: lamsschouder }
+  names: { en: shoulder of lamb, es: paletilla, fr: épaule d'agneau, de: lammschulter, ru: баранья лопатка, bg: агнешка плешка, sv: lammbog, he: כתף טלה, nl: lamsschouder, ar: كتف }
 
 leg of lamb:
   is: lamb

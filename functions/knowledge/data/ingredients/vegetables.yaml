@@ -56,7 +56,7 @@ iceberg lettuce:
   usda: 169248
   per100g: { kcal: 14, protein: 0.9, carb: 3, fat: 0.1, fibre: 1.2, sugar: 2, sodium: 10 }
   serving: 40
-  names: { en: iceberg, es: lechuga iceberg, fr: laitue iceberg, it: lattuga iceberg, de: eisbergsalat | eisberg, pt: alface americana, nl: ijsbergsla, sv: isbergssallad, pl: sałata lodowa, cs: ledový salát, ru: айсберг, uk: айсберг, bg: айсберг, el: άισμπεργκ, tr: göbek marul | aysberg, ar: خس آيسبرغ, he: חסה אייסברג, hi: आइसबर्ग, th: ผักกาดแก้ว, vi: xà lách mỹ, id: selada bokor, ms: salad aisberg, zh: 球生菜 | 西生菜 | 美生菜, ja: 玉レタス, ko: 양상추 }
+  names: { en: iceberg, es: lechuga iceberg, fr: laitue iceberg, it: lattuga iceberg, de: eisbergsalat | eisberg, pt: alface americana, nl: ijsbergsla, sv: isbergssallad, pl: sałata lodowa, cs: ledový salát, ru: айсберг, uk: айсберг, bg: айсберг, el: άισμπεργκ, tr: göbek marul | aysberg, ar: خس آيسبرغ | ايسبرغ, he: חסה אייסברג, hi: आइसबर्ग, th: ผักกาดแก้ว, vi: xà lách mỹ, id: selada bokor, ms: salad aisberg, zh: 球生菜 | 西生菜 | 美生菜, ja: 玉レタス, ko: 양상추 }
 
 arugula:
   is: vegetable
@@ -245,7 +245,7 @@ kohlrabi:
   is: vegetable
   usda: 168424
   per100g: { kcal: 27, protein: 1.7, carb: 6.2, fat: 0.1, fibre: 3.6, sugar: 2.6, sodium: 20 }
-  names: { fr: chou-rave, de: kohlrabi, pl: kalarepa, cs: kedlubna, ru: кольраби, he: קולרבי, vi: su hào, ko: 콜라비, bg: алабаш, sv: kålrabbi, nl: koolrabi, es: colirrábano }
+  names: { fr: chou-rave, de: kohlrabi, pl: kalarepa, cs: kedlubna, ru: кольраби, he: קולרבי | קולורבי, vi: su hào, ko: 콜라비, bg: алабаш, sv: kålrabbi, nl: koolrabi, es: colirrábano }
 
 tomato:
   is: vegetable
@@ -305,7 +305,7 @@ bell pepper:
   usda: 170108
   per100g: { kcal: 26, protein: 1, carb: 6, fat: 0.3, fibre: 2.1, sugar: 4.2, sodium: 4 }
   serving: 50
-  names: { en: peppers | capsicum | sweet pepper | red pepper | green pepper | yellow pepper | mixed peppers | red bell pepper | green bell pepper | shimla mirch | jimmy nardello | nardello | corno di toro | lunchbox pepper | gypsy pepper | romano pepper | sweety drop | sweetie drop | biquinho | holy trinity | trinity | fajita veggies | fajita vegetables | fajita peppers | peperonata, es: pimiento | pimientos | morrón | pimiento morrón | pebrot | pebrots | pementos, fr: poivron, it: peperone | peperoni | cruschi | peperone crusco | papaccelle, de: paprika | paprikaschote, pt: pimentão | pimento | pimentos | pimenta biquinho, nl: paprika | puntpaprika, sv: paprika, pl: papryka, cs: paprika | kapie, ru: болгарский перец | сладкий перец | перец болгарский, uk: болгарський перець | солодкий перець, bg: чушка | чушки | пиперки | камба, el: πιπεριά | πιπεριές, tr: biber | biberli | dolmalık biber | kapya | kapya biber | çarliston, ar: فلفل رومي | فليفلة | فلفل حلو | فلفل أخضر | فلفل ألوان, he: גמבה | פלפלים, hi: शिमला मिर्च | कैप्सिकम | शिमला, th: พริกหวาน | พริกหยวก, vi: ớt chuông, id: paprika, ms: lada benggala, zh: 青椒 | 彩椒 | 甜椒 | 红椒 | 灯笼椒 | 圆椒, ja: ピーマン | パプリカ, ko: 피망 | 파프리카 }
+  names: { en: peppers | capsicum | sweet pepper | red pepper | green pepper | yellow pepper | mixed peppers | red bell pepper | green bell pepper | shimla mirch | jimmy nardello | nardello | corno di toro | lunchbox pepper | gypsy pepper | romano pepper | sweety drop | sweetie drop | biquinho | holy trinity | trinity | fajita veggies | fajita vegetables | fajita peppers | peperonata, es: pimiento | pimientos | morrón | pimiento morrón | pebrot | pebrots | pementos, fr: poivron, it: peperone | peperoni | cruschi | peperone crusco | papaccelle, de: paprika | paprikaschote, pt: pimentão | pimento | pimentos | pimenta biquinho, nl: paprika | puntpaprika, sv: paprika, pl: papryka, cs: paprika | kapie, ru: болгарский перец | сладкий перец | перец болгарский, uk: болгарський перець | солодкий перець, bg: чушка | чушки | пиперки | камба, el: πιπεριά | πιπεριές, tr: biber | biberli | dolmalık biber | kapya | kapya biber | çarliston, ar: فلفل رومي | فليفلة | فلفل حلو | فلفل أخضر | فلفل ألوان, he: גמבה | פלפלים | שושקה, hi: शिमला मिर्च | कैप्सिकम | शिमला, th: พริกหวาน | พริกหยวก, vi: ớt chuông, id: paprika, ms: lada benggala, zh: 青椒 | 彩椒 | 甜椒 | 红椒 | 灯笼椒 | 圆椒, ja: ピーマン | パプリカ, ko: 피망 | 파프리카 }
 
 roasted red pepper:
   is: bell pepper
@@ -581,7 +581,7 @@ daikon:
   usda: 168451
   per100g: { kcal: 18, protein: 0.6, carb: 4.1, fat: 0.1, fibre: 1.6, sugar: 2.5, sodium: 21 }
   serving: 50
-  names: { en: white radish | mooli | daikon radish | korean radish | chinese radish | oroshi, sv: rättika, ru: дайкон, hi: मूली, th: หัวไชเท้า | ไชเท้า, vi: củ cải, id: lobak, ms: lobak putih | lobak, zh: 萝卜 | 白萝卜 | 菜头 | 罗卜, ja: 大根 | だいこん | 大根おろし | おろし | もみじおろし | 紅葉おろし | 鬼おろし, ko: 무 | 무우 | 무채 | 총각무 | 알타리, nl: rettich }
+  names: { en: white radish | mooli | daikon radish | korean radish | chinese radish | oroshi, sv: rättika, ru: дайкон, hi: मूली, th: หัวไชเท้า | ไชเท้า, vi: củ cải, id: lobak, ms: lobak putih | lobak, zh: 萝卜 | 白萝卜 | 菜头 | 罗卜, ja: 大根 | だいこん | 大根おろし | おろし | もみじおろし | 紅葉おろし | 鬼おろし, ko: 무 | 무우 | 무채 | 총각무 | 알타리, nl: rettich, he: דייקון }
 
 turnip:
   is: vegetable
@@ -774,7 +774,7 @@ hearts of palm:
   usda: 168569
   per100g: { kcal: 28, protein: 2.5, carb: 4.6, fat: 0.6, fibre: 2.4, sugar: 0, sodium: 426 }
   serving: 50
-  names: { en: palm hearts | heart of palm | palmito | palmini, es: palmito, fr: cœur de palmier, de: palmherzen, pt: palmito | pupunha | espaguete de pupunha | talharim de pupunha | guariroba, vi: củ hủ dừa | củ hũ dừa | cổ hũ dừa, th: ยอดมะพร้าว, sv: palmhjärta, nl: palmhart }
+  names: { en: palm hearts | heart of palm | palmito | palmini, es: palmito, fr: cœur de palmier, de: palmherzen, pt: palmito | pupunha | espaguete de pupunha | talharim de pupunha | guariroba, vi: củ hủ dừa | củ hũ dừa | cổ hũ dừa, th: ยอดมะพร้าว, sv: palmhjärta, nl: palmhart, he: לבבות דקל }
 
 green bean:
   is: vegetable
@@ -964,7 +964,7 @@ pickle:
   sometimes: [mustard]
   role: topping
   serving: 25
-  names: { en: gherkin | dill pickle | cornichon | pickled cucumber | pickle chips | pickle spear | bread and butter pickles | half sour | half sours | full sour | kosher dill | dills | wally | b&b pickles | bread n butter pickles | pickle slices | gherkins | quick pickles, es: pepinillo | pepinillos, fr: cornichon, it: cetriolini, de: gewürzgurke | essiggurke | saure gurke | salzgurke, pt: picles | pepino em conserva, nl: augurk | augurken | zure bom, sv: saltgurka | inlagd gurka | ättiksgurka | pressgurka | smörgåsgurka | cornichoner | bostongurka, pl: ogórek kiszony | ogórek konserwowy | korniszon, cs: kyselá okurka | sterilovaná okurka, ru: солёный огурец | маринованные огурцы | корнишоны | солёные огурцы, uk: солоний огірок | мариновані огірки | корнішони, bg: кисели краставички | корнишони, el: αγγουράκι τουρσί | πίκλα, tr: kornişon | salatalık turşusu, ar: خيار مخلل, he: מלפפון חמוץ, hi: खीरे का अचार, th: แตงกวาดอง, vi: dưa chuột muối, id: acar timun, ms: jeruk timun, zh: 酸黄瓜, ja: ピクルス, ko: 피클 | 오이피클 }
+  names: { en: gherkin | dill pickle | cornichon | pickled cucumber | pickle chips | pickle spear | bread and butter pickles | half sour | half sours | full sour | kosher dill | dills | wally | b&b pickles | bread n butter pickles | pickle slices | gherkins | quick pickles, es: pepinillo | pepinillos, fr: cornichon, it: cetriolini, de: gewürzgurke | essiggurke | saure gurke | salzgurke, pt: picles | pepino em conserva, nl: augurk | augurken | zure bom, sv: saltgurka | inlagd gurka | ättiksgurka | pressgurka | smörgåsgurka | cornichoner | bostongurka, pl: ogórek kiszony | ogórek konserwowy | korniszon, cs: kyselá okurka | sterilovaná okurka, ru: солёный огурец | маринованные огурцы | корнишоны | солёные огурцы, uk: солоний огірок | мариновані огірки | корнішони, bg: кисели краставички | корнишони, el: αγγουράκι τουρσί | πίκλα, tr: kornişon | salatalık turşusu, ar: خيار مخلل, he: מלפפון חמוץ | קורנישונים, hi: खीरे का अचार, th: แตงกวาดอง, vi: dưa chuột muối, id: acar timun, ms: jeruk timun, zh: 酸黄瓜, ja: ピクルス, ko: 피클 | 오이피클 }
 
 pickled vegetables:
   is: vegetable

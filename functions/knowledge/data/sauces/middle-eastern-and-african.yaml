@@ -42,7 +42,7 @@ chermoula:
   serving: 30
   defining: cilantro 28, olive oil 32
   usual: parsley 12, lemon juice 16, garlic 7, cumin 2, paprika 2, salt 1
-  names: { en: charmoula, ar: شرمولة }
+  names: { en: charmoula, ar: شرمولة, he: צ'רמולה }
 shawarma marinade:
   role: seasoning
   serving: 25

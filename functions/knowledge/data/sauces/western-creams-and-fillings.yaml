@@ -40,7 +40,7 @@ ganache:
   serving: 35
   defining: dark chocolate 52, cream 44
   usual: butter 4
-  names: { en: chocolate ganache | chocolate frosting | chocolate icing | fudge icing, ru: ганаш, ja: ガナッシュ, ko: 가나슈, he: גנאש, tr: ganaj, el: γκανάζ }
+  names: { en: chocolate ganache | chocolate frosting | chocolate icing | fudge icing, ru: ганаш, ja: ガナッシュ, ko: 가나슈, he: גנאש, tr: ganaj, el: γκανάζ, ar: غاناش }
 
 berry sauce:
   role: sweet

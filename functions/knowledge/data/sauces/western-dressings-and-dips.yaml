@@ -51,7 +51,7 @@ burger sauce:
   defining: mayonnaise 62
   usual: ketchup 18, pickle 12, mustard 5, sugar 3
   occasional: worcestershire sauce
-  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce | dijonnaise | mustard mayo, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус, uk: соус бургер | бургерний, bg: бургер сос }
+  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce | dijonnaise | mustard mayo, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус, uk: соус бургер | бургерний, bg: бургер сос, ar: بيج تيستي | صوص تكساس }
 
 marie rose sauce:
   role: sauce
@@ -234,7 +234,7 @@ salsa verde:
   serving: 50
   usual: tomatillo 76, chili 8, onion 10, cilantro 4, garlic 1, salt 1.3
   occasional: anchovy
-  names: { en: tomatillo salsa | green salsa | green chile sauce | tomatillo sauce }
+  names: { en: tomatillo salsa | green salsa | green chile sauce | tomatillo sauce, he: סלסה ורדה }
 
 pico de gallo:
   role: sauce

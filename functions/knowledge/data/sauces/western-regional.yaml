@@ -504,7 +504,7 @@ andalouse sauce:
   defining: mayonnaise 78, tomato paste 10
   usual: bell pepper 12
   occasional: mustard
-  names: { nl: andalouse | andalousesaus | samurai | samoerai | mammoetsaus | américainesaus, es: salsa andaluza, fr: sauce marocaine }
+  names: { nl: andalouse | andalousesaus | samurai | samoerai | mammoetsaus | américainesaus, es: salsa andaluza, fr: sauce marocaine, ar: صوص أندلس | أندلوز | صوص جزائري | ساموراي }
 
 aurore sauce:
   role: sauce
