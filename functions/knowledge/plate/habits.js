@@ -1,8 +1,7 @@
 import { DEFINING, OCCASIONAL, USUAL, isAnyOf, isFood } from '../catalog/catalog.js';
 import { memoize } from '../memoize.js';
+import { OF_ITS_KIND } from './cooking.js';
 import { holdsFor } from './traits.js';
-
-const OF_ITS_KIND = 'dishes of this kind';
 
 /** What each list of a habit makes of a standing. With none, the food is not on the plate. */
 const CHANGES = {
@@ -32,15 +31,16 @@ export function createHabits({ partsOf }, { habits }) {
       at === 0 ? part : partsOf(path[at - 1]).find(({ food }) => food === path[at]);
     if (standing === DEFINING || mention) return standing;
     const applies = ({ habit }) =>
-      isWithin(habit, [part.of, ...path.slice(0, at)]) && holdsFor(traits, habit);
+      holdsFor(traits, habit) && isWithin(habit, [part.of, ...path.slice(0, at)]);
     const found = changesOf(path[at]).find(applies);
     return found ? found.change(standing) : standing;
   }
 
   /** How firmly an ingredient of a part is on a plate with these traits; undefined if not at all. */
   return function standingOf({ path, standing }, part, traits) {
-    if (path.every((food) => changesOf(food).length === 0))
-      return Math.min(standing, part.standing);
+    const inRecipe = Math.min(standing, part.standing);
+    if (inRecipe === DEFINING || path.every((food) => changesOf(food).length === 0))
+      return inRecipe;
     const steps = path.map((_, at) => stepAt(at, path, part, traits));
     const isRemote = steps.filter((step) => step === OCCASIONAL).length > 1;
     return isRemote || steps.includes(undefined) ? undefined : Math.min(...steps);

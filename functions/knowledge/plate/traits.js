@@ -27,8 +27,13 @@ export function traitsOf(
   return traits;
 }
 
-/** A rule holds for a plate with any of the traits under `when`, and none of those under `unless`. */
-export function holdsFor(traits, { when, unless = [] }) {
-  const has = (trait) => (Array.isArray(trait) ? trait.every(has) : traits.has(trait));
-  return (!when || when.some(has)) && !unless.some(has);
+function hasAny(traits, wanted) {
+  for (const one of wanted) {
+    if (Array.isArray(one) ? one.every((trait) => traits.has(trait)) : traits.has(one)) return true;
+  }
+  return false;
 }
+
+/** A rule holds for a plate with any of the traits under `when`, and none of those under `unless`. */
+export const holdsFor = (traits, { when, unless }) =>
+  (!when || hasAny(traits, when)) && !(unless && hasAny(traits, unless));
