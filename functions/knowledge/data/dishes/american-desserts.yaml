@@ -131,7 +131,7 @@ dishes:
     course: dessert
     defining: strawberry 90, whipped cream 50
     usual: sponge 80, sugar 10
-    names: { en: shortcake, ja: ショートケーキ }
+    names: { en: shortcake, ja: ショートケーキ | 苺ショート | いちごショート }
 
   cupcake:
     course: dessert

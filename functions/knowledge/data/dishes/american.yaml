@@ -832,7 +832,7 @@ dishes:
     defining: canned tuna 115
     usual: mayonnaise 38, celery 18, onion 10, lettuce 50
     occasional: egg
-    names: { en: tuna mayo | tuna mayonnaise, nl: tonijnsalade, sv: tonfiskröra, ja: ツナマヨ | ツナサラダ }
+    names: { en: tuna mayo | tuna mayonnaise, nl: tonijnsalade, sv: tonfiskröra, ja: ツナマヨ | ツナサラダ, th: สลัดทูน่า }
 
   egg salad:
     course: salad

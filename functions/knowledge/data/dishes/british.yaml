@@ -294,7 +294,7 @@ dishes:
     defining: leek 80, potato 100
     usual: vegetable stock 150, cream 28, butter 10, salt 1
     occasional: wheat flour, soup base
-    names: { en: potato leek soup | vichyssoise, es: crema de puerros, fr: vichyssoise | potage parmentier, de: kartoffel-lauch-suppe, sv: potatis och purjolökssoppa }
+    names: { en: potato leek soup | vichyssoise, es: crema de puerros, fr: vichyssoise | potage parmentier, de: kartoffel-lauch-suppe, sv: potatis och purjolökssoppa, ja: ヴィシソワーズ | ビシソワーズ }
 
   kedgeree:
     course: main
@@ -549,7 +549,7 @@ dishes:
     method: baked
     defining: sponge 62
     usual: jam 18, whipped cream 24
-    names: { en: jelly roll | roll cake, es: brazo de gitano | pionono, de: biskuitrolle | zitronenrolle | erdbeerrolle | sahnerolle | biskuitroulade, pt: rocambole, sv: rulltårta | drömtårta, zh: 瑞士卷 | 蛋糕卷 | 毛巾卷 | 生乳卷 | 虎皮卷, ja: ロールケーキ, ko: 롤케이크 | 롤케익, vi: bông lan cuộn | bánh cuộn, id: bolu gulung | roll cake | bolu meranti, bg: сладко руло | пандишпаново руло | бисквитено руло | шоколадово руло | какаово руло | руло с крем | руло с мармалад | руло със сладко | плодово руло | бананово руло | ягодово руло | медено руло, cs: piškotová roláda, tr: rulo pasta, fr: roulé à la fraise | roulé à la confiture | roulé au chocolat | biscuit roulé, th: แยมโรล | เค้กโรล | โรลเค้ก }
+    names: { en: jelly roll | roll cake, es: brazo de gitano | pionono, de: biskuitrolle | zitronenrolle | erdbeerrolle | sahnerolle | biskuitroulade, pt: rocambole, sv: rulltårta | drömtårta, zh: 瑞士卷 | 蛋糕卷 | 毛巾卷 | 生乳卷 | 虎皮卷, ja: ロールケーキ | 抹茶ロール, ko: 롤케이크 | 롤케익, vi: bông lan cuộn | bánh cuộn, id: bolu gulung | roll cake | bolu meranti, bg: сладко руло | пандишпаново руло | бисквитено руло | шоколадово руло | какаово руло | руло с крем | руло с мармалад | руло със сладко | плодово руло | бананово руло | ягодово руло | медено руло, cs: piškotová roláda, tr: rulo pasta, fr: roulé à la fraise | roulé à la confiture | roulé au chocolat | biscuit roulé, th: แยมโรล | เค้กโรล | โรลเค้ก }
 
   shortbread:
     course: dessert

@@ -507,7 +507,7 @@ dishes:
     defining: taro 85, rice flour 34
     usual: chinese sausage 14, dried shrimp 4, vegetable oil 11, water 40, salt 1.2
     occasional: wheat starch
-    names: { zh: 芋头糕 }
+    names: { zh: 芋头糕 | 芋粿 | 芋粿巧 }
   zhaliang:
     course: starter
     method: steamed

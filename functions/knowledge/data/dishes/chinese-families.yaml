@@ -222,7 +222,7 @@ dishes:
     defining: wheat noodles 280
     usual: soy sauce 20, vegetable oil 14, pork 50, scallion 8, sesame oil 3, cucumber 30
     occasional: sesame paste sauce, peanut, egg, chili oil
-    names: { en: ban mian, zh: 拌面 | 干拌面 | 干面 | 盖浇面 | 盖面 | 捞丁 | 干绍面 }
+    names: { en: ban mian, zh: 拌面 | 干拌面 | 干面 | 盖浇面 | 盖面 | 捞丁 | 干绍面 | 傻瓜面 }
   chinese rice noodle soup:
     course: main
     method: boiled

@@ -72,7 +72,7 @@ dishes:
     defining: milk 260, espresso 45, chocolate syrup 35
     usual: whipped cream 20
     occasional: soy lecithin
-    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino | moka, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ, ko: 카페모카 | 모카 }
+    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino | moka, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ | モカ, ko: 카페모카 | 모카 }
 
   iced coffee:
     course: drink

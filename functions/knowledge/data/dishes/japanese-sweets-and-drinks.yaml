@@ -93,7 +93,7 @@ dishes:
     defining: egg 36, wheat flour 22, sugar 24
     usual: honey 5
     occasional: milk
-    names: { en: kasutera, ja: カステラ | シベリア | ベビーカステラ, ko: 카스테라 | 카스텔라 }
+    names: { en: kasutera, ja: カステラ | シベリア | ベビーカステラ | 蒸しパン, ko: 카스테라 | 카스텔라 }
   melon pan:
     course: snack
     method: baked
@@ -245,3 +245,23 @@ dishes:
     defining: milk 200
     usual: egg 40, sugar 18
     names: { ja: ミルクセーキ }
+
+  japanese cream bun:
+    course: snack
+    method: baked
+    defining: sweet yeast dough 60, pastry cream 40
+    names: { ja: クリームパン | コロネ }
+
+  japanese butter roll:
+    course: snack
+    method: baked
+    defining: bread roll 60, butter 10
+    occasional: egg
+    names: { ja: 塩パン | バターロール }
+
+  mentai baguette:
+    course: snack
+    method: baked
+    defining: baguette 80, cod roe 20
+    usual: butter 12, mayonnaise 8
+    names: { ja: 明太フランス | 明太子フランス }

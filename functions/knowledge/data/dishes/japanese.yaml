@@ -243,7 +243,7 @@ dishes:
     defining: chicken thigh 105
     usual: yakitori tare 16, leek 15
     occasional: sesame
-    names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치, en: negima, th: ยากิโทริ }
+    names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치 | 염통꼬치, en: negima, th: ยากิโทริ }
   kushiyaki:
     course: starter
     method: grilled
@@ -1428,3 +1428,10 @@ dishes:
     defining: daikon 70
     usual: fried tofu 10, carrot 12, japanese simmering sauce 20
     names: { ja: 切干大根 | 切り干し大根 | 切干し大根 }
+
+  daikon salad:
+    course: salad
+    defining: daikon 130
+    usual: wafu dressing 25, bonito flakes 2, nori 1
+    occasional: mayonnaise, scallop
+    names: { ja: 大根サラダ | 大根のサラダ }

@@ -64,7 +64,7 @@ dishes:
     english: Korean stew
     usual: anchovy kelp stock 280, pork 65, tofu 80, onion 35, zucchini 35, gochugaru 5, garlic 5, soy sauce 8, vegetable oil 5
     occasional: doenjang, gochujang, kimchi, clam, sesame oil, dried shrimp
-    names: { en: chigae | jigae | chige | jjige, ja: チゲ, ko: 찌개 | 찌게 | 짜글이 | 찌개류 | 전골찌개 | 고추장찌개 | 섞어찌개 }
+    names: { en: chigae | jigae | chige | jjige, ja: チゲ, ko: 찌개 | 찌게 | 짜글이 | 전골찌개 | 고추장찌개 | 섞어찌개 }
   jeongol:
     course: main
     method: boiled
@@ -1685,7 +1685,7 @@ dishes:
     english: peanut streusel bun
     defining: sweet yeast dough 65, streusel 25
     usual: peanut butter 6, margarine 4
-    names: { ko: 소보로빵 | 소보루빵 | 소보루 | 곰보빵 | 맘모스빵 }
+    names: { ko: 소보로빵 | 소보루빵 | 소보루 | 곰보빵 | 맘모스빵 | 소보로 }
   korean sweet bun:
     course: snack
     method: baked
@@ -1699,7 +1699,7 @@ dishes:
     method: baked
     defining: sweet yeast dough 70, cheese 20
     usual: korean sausage 30, ketchup 12, mayonnaise 10, corn 10
-    names: { ko: 피자빵 | 소시지빵 | 소세지빵 | 피자토스트 }
+    names: { ko: 피자빵 | 소시지빵 | 소세지빵 | 피자토스트, ja: ウインナーロール | ウインナーパン | ソーセージパン }
   jjinppang:
     course: snack
     method: steamed
@@ -1940,3 +1940,9 @@ dishes:
     defining: beef 140
     usual: sesame oil dip 12, gochujang 12
     names: { ko: 육사시미 | 뭉티기 | 생고기육사시미 }
+
+  cajun chicken tender salad:
+    course: salad
+    defining: chicken tenders 120, mixed greens 100
+    usual: korean mustard dip 35, cherry tomato 30
+    names: { ko: 케이준샐러드 | 케이준치킨샐러드 }

@@ -296,3 +296,22 @@ dishes:
     usual: soy sauce 10, lard 5, fried shallot 3
     occasional: oyster sauce
     names: { zh: 烫青菜 | 烫时蔬 }
+
+  taiwanese nougat:
+    course: dessert
+    defining: nougat 20, peanut 12, milk powder 6
+    usual: butter 3
+    names: { zh: 牛轧糖 }
+
+  taiwanese savoury congee:
+    like: congee
+    generic: true
+    english: rice soup with pork and dried shrimp
+    usual: pork 50, dried shrimp 5, fried shallot 5, soy sauce 6
+    names: { zh: 咸粥 }
+
+  hot and sour noodles:
+    course: main
+    method: boiled
+    defining: wheat noodles 200, hot and sour soup 380
+    names: { zh: 酸辣面 | 酸辣汤面 }

@@ -1312,3 +1312,11 @@ dishes:
     usual: ground pork 60, soy sauce 6, ginger 5
     occasional: egg
     names: { th: โจ๊ก }
+
+  thai fruit salad:
+    course: salad
+    english: fruit in salad cream
+    defining: fruit 170
+    usual: mayonnaise 40, lettuce 30
+    occasional: condensed milk
+    names: { th: สลัดผลไม้ }

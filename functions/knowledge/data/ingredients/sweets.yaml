@@ -235,7 +235,7 @@ nougat:
   tags: [sugar, honey, egg]
   role: sweet
   serving: 25
-  names: { en: torrone | turrón | toblerone, es: turrón | jijona | turrón de jijona | alajú, fr: nougat, it: torrone | torroncino, de: türkischer honig, pt: torrone, nl: noga, sv: nougat, pl: nugat, cs: nugát | turecký med, ru: нуга, uk: нуга, bg: нуга, el: μαντολάτο, tr: nuga, ar: نوغا | نوجا, he: נוגט, hi: नूगा, th: ตังเม, vi: kẹo nougat, id: nougat, ms: nugat, zh: 牛轧糖 | 玛仁糖, ja: ヌガー, ko: 누가 }
+  names: { en: torrone | turrón | toblerone, es: turrón | jijona | turrón de jijona | alajú, fr: nougat, it: torrone | torroncino, de: türkischer honig, pt: torrone, nl: noga, sv: nougat, pl: nugat, cs: nugát | turecký med, ru: нуга, uk: нуга, bg: нуга, el: μαντολάτο, tr: nuga, ar: نوغا | نوجا, he: נוגט, hi: नूगा, th: ตังเม, vi: kẹo nougat, id: nougat, ms: nugat, zh: 玛仁糖, ja: ヌガー, ko: 누가 }
 
 halva:
   is: sesame
@@ -366,7 +366,7 @@ peanut brittle:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की, vi: kẹo lạc, zh: 花生糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang, ar: فولية }
+  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की, vi: kẹo lạc, zh: 花生糖 | 贡糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang, ar: فولية }
 
 chocolate candy:
   is: milk chocolate
