@@ -244,6 +244,7 @@ dishes:
     english: cassava and fish gravy
     defining: cassava flour 32, fish stock 160
     usual: sofrito 20
+    names: { es: pirón }
 
   camarão na moranga:
     course: main
@@ -443,7 +444,7 @@ dishes:
     english: ham and cheese toastie
     defining: bread 58, ham 36, mozzarella 36
     usual: butter 8
-    names: { es: sándwich mixto | bikini | mixto con huevo, pt: tosta mista | mistos | merenda mista | merendinha | lanche misto | misto duplo | mistão | misto simples }
+    names: { es: sándwich mixto | bikini, pt: tosta mista | mistos | merenda mista | merendinha | lanche misto | misto duplo | mistão | misto simples }
 
   bauru:
     course: main
@@ -610,7 +611,7 @@ dishes:
     course: drink
     defining: cachaça 60, lime 50
     usual: sugar 20, ice 80
-    names: { es: caipiriña, pt: caipiroska | caipivodka, ru: кайпиринья, ja: カイピリーニャ }
+    names: { es: caipiriña, pt: caipiroska | caipivodka | caipvodka, ru: кайпиринья, ja: カイピリーニャ }
 
   batida:
     course: drink
@@ -1061,6 +1062,7 @@ dishes:
     defining: potato 330
     usual: cream cheese 40, mozzarella 35, butter 10, salt 1
     occasional: bacon
+    names: { es: patata asada rellena | papa asada rellena }
 
   creme de milho:
     course: side

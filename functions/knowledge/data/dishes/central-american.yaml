@@ -102,7 +102,6 @@ dishes:
     english: plantain and peanut fritter with fish
     defining: plantain 110, peanut 20, tuna 35
     usual: vegetable oil 14
-    names: { es: bollo de pescado }
 
   viche de pescado:
     course: soup

@@ -116,7 +116,7 @@ dishes:
     defining: egg 55
     usual: shrimp 40, ham 35, chicken 0
     occasional: char siu
-    names: { en: yeung chow fried rice | young chow fried rice | yang chow fried rice | special fried rice | house fried rice | combination fried rice, es: arroz tres delicias, fr: riz cantonais, it: riso alla cantonese | riso cantonese, pt: arroz chau chau, zh: 扬州炒饭 | 什锦炒饭 | 扬饭 | 扬炒饭, ja: 五目チャーハン | 五目炒飯, vi: cơm dương châu | dương châu }
+    names: { en: yeung chow fried rice | young chow fried rice | yang chow fried rice | special fried rice | house fried rice | combination fried rice, es: arroz tres delicias, fr: riz cantonais, it: riso alla cantonese | riso cantonese, pt: arroz chau chau, zh: 扬州炒饭 | 什锦炒饭 | 扬饭 | 扬炒饭, ja: 五目チャーハン | 五目炒飯, vi: cơm dương châu | dương châu, nl: nasi yeung chow | yeung chow | nasi yang chow }
   egg fried rice:
     course: main
     method: stir-fried
@@ -196,7 +196,7 @@ dishes:
     defining: napa cabbage 100, shiitake 50
     usual: fried tofu 50, wood ear 25, glass noodles 45, snow pea 35, carrot 25, soy sauce 16, vegetable oil 16, sesame oil 2
     occasional: seitan, oyster sauce, ginkgo nut, fermented tofu
-    names: { en: lo han jai, zh: 罗汉斋 | 罗汉上素 | 鼎湖上素 | 素什锦 | 上素 | 罗汉 }
+    names: { en: lo han jai, zh: 罗汉斋 | 罗汉上素 | 鼎湖上素 | 素什锦 | 上素 | 罗汉, nl: lo han zhai | lo hon tjai | lo han chai }
   baked pork chop rice:
     course: main
     method: baked

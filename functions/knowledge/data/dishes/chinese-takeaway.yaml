@@ -29,7 +29,7 @@ dishes:
     defining: chicken breast 190, lemon juice 28
     usual: starch batter 55, vegetable oil 28, sugar 32, water 50, salt 2.1
     occasional: soy sauce, sesame
-    names: { zh: 柠檬鸡 | 西柠鸡, es: pollo al limón chino }
+    names: { zh: 柠檬鸡 | 西柠鸡, es: pollo al limón chino | pollo con salsa de limón }
   beef and broccoli:
     course: main
     method: stir-fried

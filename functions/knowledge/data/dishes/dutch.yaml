@@ -569,3 +569,13 @@ dishes:
     defining: mussel 140
     usual: batter 50, vegetable oil 20, remoulade 30
     names: { nl: mosselen gebakken | gebakken mosselen }
+
+  mihoen goreng:
+    course: main
+    method: stir-fried
+    english: stir-fried rice vermicelli
+    main: chicken
+    defining: rice vermicelli 280
+    usual: chicken 80, egg 35, soy sauce 14, leek 30, bean sprouts 35, vegetable oil 20
+    occasional: shrimp, oyster sauce, sesame oil
+    names: { nl: mihoen met | mihoen speciaal | gebakken mihoen | mihoen goreng }

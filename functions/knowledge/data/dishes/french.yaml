@@ -207,7 +207,7 @@ dishes:
   croque madame:
     like: croque monsieur
     defining: egg 52
-    names: { ru: крок-мадам, ja: クロックマダム }
+    names: { ru: крок-мадам, ja: クロックマダム, es: mixto con huevo }
 
   jambon-beurre:
     course: main
@@ -768,7 +768,7 @@ dishes:
     defining: meringue 42, almond 20
     usual: buttercream 38, hazelnut 9
     occasional: wheat flour
-    names: { ru: дакуаз, bg: дакуаз, ja: ダックワーズ, ko: 다쿠아즈, fr: succès | succès praliné | trianon | royal chocolat }
+    names: { ru: дакуаз, bg: дакуаз, ja: ダックワーズ, ko: 다쿠아즈, fr: succès | succès praliné }
 
   yule log:
     course: dessert
@@ -1210,3 +1210,10 @@ dishes:
     usual: water 55, butter 6
     occasional: egg, wheat flour, mustard
     names: { fr: galette saucisse }
+
+  trianon:
+    course: dessert
+    english: chocolate mousse cake with praline
+    defining: dark chocolate 28, cream 45, praline 18
+    usual: sponge 22, wafer 8, almond 6
+    names: { fr: trianon | royal chocolat }

@@ -685,7 +685,7 @@ dishes:
     defining: urad dal 40
     usual: vegetable oil 5, salt 0.8
     occasional: wheat flour, asafoetida
-    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka }
+    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka, sv: pappadum }
   raita:
     course: side
     main: cucumber

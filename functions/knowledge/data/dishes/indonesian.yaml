@@ -27,7 +27,7 @@ dishes:
     english: fried rice vermicelli
     defining: rice vermicelli 240
     usual: egg noodles 0
-    names: { en: fried bee hoon, nl: mihoen goreng, id: bihun goreng, ms: bihun goreng | mee hoon goreng | mihun goreng }
+    names: { en: fried bee hoon, id: bihun goreng, ms: bihun goreng | mee hoon goreng | mihun goreng }
   kwetiau goreng:
     like: mie goreng
     english: fried flat rice noodles

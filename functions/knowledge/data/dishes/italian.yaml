@@ -1038,7 +1038,7 @@ dishes:
     defining: cream 65, egg 30
     usual: sugar 26, almond 9
     occasional: hazelnut, pistachio
-    names: { es: semifrío | biscuit glacé | biscuit de | biscuit helado, fr: parfait glacé | nougat glacé, de: halbgefrorenes, ru: семифредо, he: פרפה, tr: parfe }
+    names: { es: semifrío | biscuit glacé | biscuit helado, fr: parfait glacé | nougat glacé, de: halbgefrorenes, ru: семифредо, he: פרפה, tr: parfe }
 
   zabaglione:
     course: dessert

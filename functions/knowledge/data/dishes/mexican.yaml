@@ -200,7 +200,7 @@ dishes:
     defining: taco shell 36
     usual: chicken 85, refried beans 75, lettuce 32, sour cream 28, queso fresco 24, salsa roja 30
     occasional: bread
-    names: { en: tostada, es: tostada de tinga | tostadas de tinga | tostada de pata | tostadas de pata | tostada de cueritos | tostada de cochinita | tostada de salpicón }
+    names: { en: tostada, es: tostada de tinga | tostadas de tinga | tostada de pata | tostadas de pata | tostada de cueritos | tostada de cochinita }
 
   flautas:
     course: main
@@ -736,4 +736,5 @@ dishes:
     course: snack
     defining: peanut 35, wheat flour 18
     usual: soy sauce 3, sugar 4
+    occasional: tree nut
     names: { es: cacahuates japoneses | cacahuate japonés | maní japonés, nl: borrelnootjes | borrelnoten | katjang shanghai }

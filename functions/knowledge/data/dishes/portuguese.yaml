@@ -170,7 +170,7 @@ dishes:
     english: steak with a fried egg
     defining: sirloin 150, egg 52
     usual: french fries 135, rice 100, butter 13
-    names: { es: bistec a caballo | bistec a lo pobre | lomo a lo pobre | bife montado | bistec montado | lomo montado, pt: bife a cavalo }
+    names: { es: bistec a caballo | bistec a lo pobre | lomo a lo pobre | bife montado | bistec montado, pt: bife a cavalo }
 
   peri peri chicken:
     course: main

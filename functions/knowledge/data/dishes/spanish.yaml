@@ -74,7 +74,7 @@ dishes:
     english: ham croquettes
     defining: bechamel 140, serrano ham 28, breading 42
     usual: vegetable oil 20
-    names: { es: croquetas caseras }
+    names: { es: croquetas caseras | croquetas de puchero | croquetas de cocido }
 
   pan con tomate:
     course: starter

@@ -94,7 +94,7 @@ dishes:
     defining: meatball mix 175
     usual: onion 60, gravy 90, potato 180, butter 13
     occasional: cream
-    names: { en: hakkebøf, sv: färsbiff | färsbiffar | järpar | oxjärpar | järpe | kalvjärpar | pannbiffar }
+    names: { en: hakkebøf, sv: färsbiff | färsbiffar | järpar | oxjärpar | järpe | kalvjärpar | pannbiffar | nötfärsbiff | nötfärsbiffar | oxfärsbiff | viltfärsbiff | älgfärsbiff | kycklingfärsbiff | lammfärsbiff }
 
   raggmunk:
     course: main

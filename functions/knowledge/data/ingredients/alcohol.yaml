@@ -316,7 +316,7 @@ spirits:
   is: alcohol
   usda: 174815
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33 }
-  names: { en: liquor | hard liquor | aguardiente | aquavit | akvavit | moonshine | arrack, es: aguardiente | orujo, fr: eau-de-vie, de: schnaps | korn | spirituosen, pt: aguardente, nl: jenever, sv: snaps | brännvin, pl: nalewka, ru: самогон | настойка, uk: самогон | настоянка, th: เหล้า, vi: rượu đế | rượu ngô | rượu thuốc, zh: 洋酒, cs: pálenka | destilát, bg: концентрат, el: απόσταγμα }
+  names: { en: liquor | hard liquor | aguardiente | aquavit | akvavit | moonshine | arrack, es: aguardiente | orujo, fr: eau-de-vie, de: schnaps | korn | spirituosen, pt: aguardente | destilado | destilados, nl: jenever, sv: snaps | brännvin, pl: nalewka, ru: самогон | настойка, uk: самогон | настоянка, th: เหล้า, vi: rượu đế | rượu ngô | rượu thuốc, zh: 洋酒, cs: pálenka | destilát, bg: концентрат, el: απόσταγμα }
 
 baijiu:
   is: spirits
@@ -335,13 +335,13 @@ gin:
   is: spirits
   usda: 93503000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: london dry gin | tanqueray | bombay sapphire | hendrick's | genever | sloe gin | plymouth gin | monkey 47 | sipsmith | the botanist | empress gin | roku gin | old tom | aviation gin | beefeater gin, es: ginebra | beefeater, pt: gim, ru: джин, uk: джин, bg: джин, el: τζιν, tr: cin, he: ג'ין, zh: 金酒 | 琴酒, ja: ジン }
+  names: { en: london dry gin | tanqueray | bombay sapphire | hendrick's | genever | sloe gin | plymouth gin | monkey 47 | sipsmith | the botanist | empress gin | roku gin | old tom | aviation gin | beefeater gin, es: ginebra | beefeater | larios, pt: gim, ru: джин, uk: джин, bg: джин, el: τζιν, tr: cin, he: ג'ין, zh: 金酒 | 琴酒, ja: ジン }
 
 rum:
   is: spirits
   usda: 93504000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: white rum | dark rum | spiced rum | bacardi | captain morgan | havana club | rhum | mount gay | myers's | gosling's | sailor jerry | diplomatico | flor de caña | wray and nephew | plantation rum | overproof | cruzan | zacapa | agricole, es: ron, fr: rhum, it: rum, de: rum, pt: rum, nl: rum, sv: mörk rom | ljus rom, pl: rum, cs: rum, ru: ром, uk: ром, bg: ром, el: ρούμι, tr: rom, ar: مشروب الرم, he: רום, hi: रम, th: เหล้ารัม | แสงโสม | หงส์ทอง | แม่โขง, vi: rượu rum, id: rum, ms: rum, zh: 朗姆酒 | 朗姆 | 兰姆酒, ja: ラム酒, ko: 럼 }
+  names: { en: white rum | dark rum | spiced rum | bacardi | captain morgan | havana club | rhum | mount gay | myers's | gosling's | sailor jerry | diplomatico | flor de caña | wray and nephew | plantation rum | overproof | cruzan | zacapa | agricole, es: ron | brugal | barceló | cacique, fr: rhum, it: rum, de: rum, pt: rum, nl: rum, sv: mörk rom | ljus rom, pl: rum, cs: rum, ru: ром, uk: ром, bg: ром, el: ρούμι, tr: rom, ar: مشروب الرم, he: רום, hi: रम, th: เหล้ารัม | แสงโสม | หงส์ทอง | แม่โขง, vi: rượu rum, id: rum, ms: rum, zh: 朗姆酒 | 朗姆 | 兰姆酒, ja: ラム酒, ko: 럼 }
 
 cachaça:
   is: rum
@@ -360,7 +360,7 @@ whiskey:
   is: spirits
   usda: 93502000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: whisky | scotch | scotch whisky | single malt | rye whiskey | irish whiskey | jameson | johnnie walker | chivas | glenfiddich | macallan | crown royal | malt whisky | glenlivet | laphroaig | lagavulin | talisker | balvenie | glenmorangie | dewar's | famous grouse | monkey shoulder | bushmills | tullamore | canadian club | seagram's | suntory | hibiki | yamazaki | whistlepig | old overholt | sazerac rye, es: güisqui, fr: whisky, it: whisky, de: whisky, pt: uísque, nl: whisky, sv: whisky, pl: whisky, cs: whisky, ru: виски | джемесон | джек дэниэлс | чивас, uk: віскі, bg: уиски | джеймисън | джак даниелс | джони уокър | бушмилс | джим бийм, el: ουίσκι, tr: viski, ar: ويسكي, he: וויסקי | ג'ק דניאלס | ג'ק דניאל | ג'יימסון | ג'וני ווקר, hi: व्हिस्की, th: วิสกี้, vi: rượu whisky, id: wiski, ms: wiski, zh: 威士忌 | 芝华士, ja: ウイスキー | 角瓶 | トリス | 山崎 | 白州 | 知多 | メーカーズマーク | ブラックニッカ, ko: 위스키 }
+  names: { en: whisky | scotch | scotch whisky | single malt | rye whiskey | irish whiskey | jameson | johnnie walker | chivas | glenfiddich | macallan | crown royal | malt whisky | glenlivet | laphroaig | lagavulin | talisker | balvenie | glenmorangie | dewar's | famous grouse | monkey shoulder | bushmills | tullamore | canadian club | seagram's | suntory | hibiki | yamazaki | whistlepig | old overholt | sazerac rye, es: güisqui | dyc | cutty sark, fr: whisky, it: whisky, de: whisky, pt: uísque, nl: whisky, sv: whisky, pl: whisky, cs: whisky, ru: виски | джемесон | джек дэниэлс | чивас, uk: віскі, bg: уиски | джеймисън | джак даниелс | джони уокър | бушмилс | джим бийм, el: ουίσκι, tr: viski, ar: ويسكي, he: וויסקי | ג'ק דניאלס | ג'ק דניאל | ג'יימסון | ג'וני ווקר, hi: व्हिस्की, th: วิสกี้, vi: rượu whisky, id: wiski, ms: wiski, zh: 威士忌 | 芝华士, ja: ウイスキー | 角瓶 | トリス | 山崎 | 白州 | 知多 | メーカーズマーク | ブラックニッカ, ko: 위스키 }
 
 bourbon:
   is: whiskey

@@ -58,7 +58,7 @@ heart:
   is: offal
   usda: 25120000
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
-  names: { en: hatsu, es: corazón de res, fr: cœurs de canard | cœurs de volaille, it: cuore di manzo, de: hühnerherzen | kalbsherz, pt: coração | coraçãozinho, nl: kippenhartjes, sv: kycklinghjärtan, pl: serca | serduszka, cs: srdíčka | srdce, ru: сердце | сердечки, uk: сердечка, bg: сърца | сърчица, el: καρδιές κοτόπουλου, tr: yürek, ar: قلوب, he: לבבות עוף | לבבות, th: หัวใจไก่, vi: tim, id: jantung ayam, ms: jantung ayam, zh: 鸡心 | 猪心 | 牛心 | 鸭心 | 羊心, ja: ハツ | こころ | ハツモト, ko: 염통 }
+  names: { en: hatsu, es: corazón de res, fr: cœurs de canard | cœurs de volaille, it: cuore di manzo, de: hühnerherzen | kalbsherz, pt: coração | coraçãozinho | coraçõezinhos, nl: kippenhartjes, sv: kycklinghjärtan, pl: serca | serduszka, cs: srdíčka | srdce, ru: сердце | сердечки, uk: сердечка, bg: сърца | сърчица, el: καρδιές κοτόπουλου, tr: yürek, ar: قلوب, he: לבבות עוף | לבבות, th: หัวใจไก่, vi: tim, id: jantung ayam, ms: jantung ayam, zh: 鸡心 | 猪心 | 牛心 | 鸭心 | 羊心, ja: ハツ | こころ | ハツモト, ko: 염통 }
 
 tongue:
   is: offal

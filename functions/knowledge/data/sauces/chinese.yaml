@@ -157,7 +157,7 @@ fish-fragrant sauce:
   defining: soy sauce 15, black vinegar 15, sugar 16, chili 8
   usual: doubanjiang 12, wok aromatics 16, cornstarch 4, water 20, shaoxing wine 4
   occasional: sesame oil
-  names: { en: yu xiang | yuxiang | yu hsiang | yu shiang | fish fragrant | sea spice sauce, zh: 鱼香 | 鱼香汁, ko: 어향 }
+  names: { en: yu xiang | yuxiang | yu hsiang | yu shiang | fish fragrant | sea spice sauce, zh: 鱼香 | 鱼香汁, ko: 어향, nl: yu sian | yu siang | yu hsiang }
 kung pao sauce:
   role: sauce
   serving: 50
@@ -199,7 +199,7 @@ red braising sauce:
   defining: soy sauce 35, sugar 18
   usual: shaoxing wine 20, ginger 5, scallion 5, star anise 1, water 25
   occasional: oyster sauce
-  names: { zh: 红烧汁 | 瑞士汁 }
+  names: { zh: 红烧汁 | 瑞士汁, nl: hong shau | hong sau }
 master stock:
   role: sauce
   serving: 30

@@ -192,7 +192,7 @@ corn tortilla:
   serving: 60
   defining: masa 58, water 42
   usual: salt 0.2
-  names: { es: tortilla de maíz | orden de tortillas | tres tortillas | dos tortillas | tortillas hechas a mano | doble tortilla | con tortillas, de: maistortilla }
+  names: { es: tortilla de maíz | orden de tortillas | tortillas hechas a mano | doble tortilla, de: maistortilla }
 
 taco shell:
   role: starch

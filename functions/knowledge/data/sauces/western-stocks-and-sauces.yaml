@@ -183,7 +183,7 @@ mustard sauce:
   serving: 60
   defining: mustard 12
   usual: cream sauce 88
-  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde | à la dijonnaise | gaston gérard | sauce dijonnaise, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda, el: σάλτσα μουστάρδας | σως μουστάρδας, uk: гірчичний соус, tr: hardal soslu }
+  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde | à la dijonnaise | gaston gérard, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda, el: σάλτσα μουστάρδας | σως μουστάρδας, uk: гірчичний соус, tr: hardal soslu }
 
 dill sauce:
   role: sauce
