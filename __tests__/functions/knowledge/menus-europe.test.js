@@ -22,12 +22,17 @@ describe('European and Latin American menus', () => {
       ['es: Xató', 'fish treeNuts'],
       ['es: Pechuga Villaroy', 'gluten dairy egg'],
       ['es: Gazpachuelo', 'egg fish'],
+      ['es: Mixto con huevo', 'gluten dairy egg'],
+      ['fr: Trianon', 'gluten treeNuts'],
       ['it: Cremini fritti', 'gluten dairy egg'],
       ['it: Brutti ma buoni', 'treeNuts egg'],
       ['pt: X-Picanha', 'gluten dairy'],
       ['pt: Xinxim de galinha', 'shellfish peanuts treeNuts'],
       ['pt: Pé de moça', 'peanuts dairy'],
       ['nl: Gevulde speculaas', 'gluten treeNuts'],
+      ['nl: Mihoen met ham', 'soy egg'],
+      ['nl: Yu siang haa', 'shellfish soy'],
+      ['sv: Oxfärsbiff med lök', 'gluten egg'],
       ['nl: Eierbal', 'egg gluten'],
       ['fr: Mouclade', 'shellfish dairy'],
       ['fr: Calisson', 'treeNuts'],
@@ -70,7 +75,11 @@ describe('European and Latin American menus', () => {
   });
 
   describe('an unlisted word is not surely its neighbour', () => {
-    for (const line of ['es: Pollo con nopls', 'es: Pollo con berenpelas']) {
+    for (const line of [
+      'es: Pollo con nopls',
+      'es: Pollo con berenpelas',
+      'es: Pollo con talabacín',
+    ]) {
       it(line, () => assert.equal(factsOf(line).understood, 'part'));
     }
     it('takes "porções" for portions, not for pork', () => {

@@ -85,8 +85,9 @@ function isLikelyMisspelt(word, other) {
 /** What is left of a word without its vowels, its silent h and its doubled letters. */
 const consonantsOf = (word) => squeezed(word).replace(/[aeiouyаоеиыя]/g, '');
 
-/** Two wrong consonants make another word: a "cavaquinha" is a lobster, and no "casquinha". */
+/** Another initial or two wrong consonants make another word: "tasquinha" is no "casquinha". */
 function isSurelyMisspelt(word, other) {
+  if (word.slice(1) === other.slice(1) && !differsByAlike(word, other)) return false;
   const shortest = word.length < other.length ? SURE_FROM.shortened : SURE_FROM.changed;
   const [own, meant] = [word, other].map(consonantsOf);
   return word.length >= shortest && (distance(own, meant) <= 1 || isTransposed(own, meant));

@@ -174,9 +174,9 @@ words:
     spritad spröd stad stänk staplad stavar stenugn stenugnsbakad stil stockholm stolthet stött
     stötta strö strödd stuk styck sugen sund super svensk sverige sydafrikansk sydindisk syra tack
     tål tappning tärningar tempererad textur texturer tid tidig till tillagad tillgänglig tillkommer
-    tillsammans timmar timme tis tisdag tjock tolkning ton topp toppad toppas torr torrhängd tors
-    torsdag toskansk touch trädgård trädgården tradition traditionell traktens trio tropisk tunn
-    twist typ umami under underbar ung unik upp uppfödd uppland uppländsk upplevelse uppvänd
+    tillsammans timmar timme tis tisdag tjock tolkning ton topp toppad toppas tor torr torrhängd
+    tors torsdag toskansk touch trädgård trädgården tradition traditionell traktens trio tropisk
+    tunn twist typ umami under underbar ung unik upp uppfödd uppland uppländsk upplevelse uppvänd
     uppvärmd uppvispad ur urbenad urkärnad ursprung urval ut utvald vacker vad val väl väldigt
     valfri valfritt välj välja välkommen välkomna vänd vända vänern vanlig vannamei var vår vara
     våra vardagar vårens variant variation varierar varit varje världens värmd värmländsk varsamt
