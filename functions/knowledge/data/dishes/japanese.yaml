@@ -57,7 +57,7 @@ dishes:
     defining: short-grain rice 200
     usual: chicken 130, miso soup 180, pickled vegetables 20, cabbage 40, soy sauce 8, vegetable oil 8
     occasional: egg, sesame, mayonnaise
-    names: { ja: 定食 | 御膳 | 膳 | 会席 | 懐石 | 定 }
+    names: { ja: 定食 | 御膳 | 膳 | 会席 | 懐石 }
   bento:
     course: main
     generic: true

@@ -310,7 +310,7 @@ soju:
   nearest: true
   per100g: { kcal: 134, protein: 0.5, carb: 5, fat: 0, fibre: 0, sugar: 0, sodium: 2, alcohol: 16 }
   serving: 180
-  names: { en: shochu | awamori, ru: соджу, th: โซจู, zh: 烧酒, ja: 焼酎 | 泡盛 | 芋焼酎 | 麦焼酎 | 黒霧島 | いいちこ | 霧島 | 赤霧島 | 二階堂 | 魔王 | 森伊蔵 | 村尾 | 赤兎馬 | 鍛高譚 | 吉四六 | 富乃宝山 | 三岳 | 残波, ko: 소주 | 참이슬 | 처음처럼 | 새로 | 진로 }
+  names: { en: shochu | awamori, ru: соджу, th: โซจู, zh: 烧酒, ja: 焼酎 | 泡盛 | 芋焼酎 | 麦焼酎 | 黒霧島 | いいちこ | 霧島 | 赤霧島 | 二階堂 | 魔王 | 森伊蔵 | 村尾 | 赤兎馬 | 鍛高譚 | 吉四六 | 富乃宝山 | 三岳 | 残波, ko: 소주 | 참이슬 | 처음처럼 | 진로 }
 
 spirits:
   is: alcohol
