@@ -162,6 +162,11 @@ habits:
   - { of: [soup, sauce], when: [cs], unless: [dessert, salad, east asia, southeast asia], usual: [wheat flour] }
   # A Russian salad with meat or fish is bound with mayonnaise.
   - { of: [salad], when: [[ru, with protein], [uk, with protein]], unless: [with sauce, with olive oil], usual: [egg yolk] }
+  # Czech "fried" is breaded, and Slavic batters and casseroles have egg.
+  - when: [[cs, fried, protein], [cs, fried, cheese], [cs, fried, vegetable], [cs, fried, skewer], [cs, battered], [ru, battered], [uk, battered], [pl, battered]]
+    unless: [egg, tofu, onion, potato]
+    usual: [wheat flour, egg]
+  - { of: [casserole], when: [cs, ru, uk, bg], usual: [egg] }
   # Northern kitchens bind mince and patties with egg and stale bread.
   - { of: [falafel], when: [de, nl, sv], usual: [wheat flour] }
   - { of: [veggie patty, kofta, cabbage rolls, stuffed peppers], when: [de], usual: [egg, breadcrumbs] }
