@@ -322,7 +322,7 @@ dishes:
     defining: cucumber 150
     usual: sour cream 24, vinegar 7, dill 1, sugar 3, salt 1
     occasional: mustard
-    names: { pl: mizeria }
+    names: { pl: mizeria, uk: мізерія }
 
   spargel mit hollandaise:
     course: main

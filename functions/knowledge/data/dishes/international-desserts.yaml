@@ -32,7 +32,7 @@ dishes:
     generic: true
     defining: cookie dough 58
     occasional: chocolate chips, walnut, peanut, almond
-    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta | pastas de té | pastas caseras | pastas artesanas | pastitas | masitas | perrunillas | chips ahoy | dinosaurus, fr: biscuit | sablé | cookie | sablés, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso | casadinho | goiabinha | casadinhos | petit four, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko | herbatniki, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing | kue semprit, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
+    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta | pastas de té | pastas caseras | pastas artesanas | pastitas | masitas | perrunillas | chips ahoy | dinosaurus, fr: biscuit | sablé | cookie | sablés, it: biscotto, de: keks | plätzchen, pt: biscoito | bolacha | calipso | casadinho | goiabinha | casadinhos | petit four, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko | herbatniki, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר | קוקיז, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing | kue semprit, ms: biskut, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
 
   pudding:
     course: dessert
@@ -55,7 +55,7 @@ dishes:
     defining: wheat flour 40
     usual: sugar 30, egg 16, vegetable oil 18, milk 22, pan spray 0.3
     occasional: soy, walnut, almond
-    names: { es: magdalena | mantecada, pt: queque | bolo de arroz, pl: muffinka | babeczka, ru: маффин | кекс, uk: мафін, bg: мъфин, el: μάφιν, ar: مافن, he: מאפין, hi: मफिन, th: มัฟฟิน, zh: 玛芬 | 麦芬, ja: マフィン, ko: 머핀 }
+    names: { es: magdalena | mantecada, pt: queque | bolo de arroz, pl: muffinka | babeczka, ru: маффин | кекс, uk: мафін, bg: мъфин, el: μάφιν, ar: مافن, he: מאפין | מאפינס, hi: मफिन, th: มัฟฟิน, zh: 玛芬 | 麦芬, ja: マフィン, ko: 머핀 }
 
   doughnut:
     course: dessert
@@ -65,7 +65,7 @@ dishes:
     defining: doughnut dough 55
     usual: icing 14
     occasional: peanut, almond
-    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla | roscos fritos | rosco | roscos | berlinesa | berlinesas | bola de fraile, fr: donut | boule de berlin | pet de nonne | pets de nonne, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس | بمبلوني, he: דונאט, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat | ponçik, nl: berlinerbol | berliner bol }
+    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla | roscos fritos | rosco | roscos | berlinesa | berlinesas | bola de fraile, fr: donut | boule de berlin | pet de nonne | pets de nonne, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس | بمبلوني | دوناتס, he: דונאט | דונאטס, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat | ponçik, nl: berlinerbol | berliner bol }
 
   cheesecake:
     course: dessert

@@ -566,7 +566,7 @@ dishes:
     english: Japanese rolled omelette
     defining: egg 120
     usual: dashi 32, sugar 6, soy sauce 4, mirin 4, vegetable oil 5
-    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく | 出し巻 | 出汁巻 | だしまき | 厚焼き | 厚焼 | たまご焼き, th: ไข่หวาน | ไข่ม้วน, ru: тамаго, uk: тамаго }
+    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく | 出し巻 | 出汁巻 | だしまき | 厚焼き | 厚焼 | たまご焼き, th: ไข่หวาน | ไข่ม้วน, ru: тамаго, uk: тамаго, he: טמאגו | טמגו | טאמאגו }
   chawanmushi:
     course: starter
     method: steamed
@@ -590,7 +590,7 @@ dishes:
     defining: tofu 170
     usual: potato starch 14, vegetable oil 13, mentsuyu 65, daikon 18, bonito flakes 1
     occasional: wheat flour
-    names: { en: agedashi | age tofu | agedashi dofu, ja: 揚げ出し豆腐 | 揚げだし豆腐 | 揚出し豆腐 | 揚げ出し | あげだし | 揚出し | 揚出 | 揚げだし }
+    names: { en: agedashi | age tofu | agedashi dofu, ja: 揚げ出し豆腐 | 揚げだし豆腐 | 揚出し豆腐 | 揚げ出し | あげだし | 揚出し | 揚出 | 揚げだし, he: אגדאשי | אגדשי }
   hiyayakko:
     course: starter
     english: chilled tofu

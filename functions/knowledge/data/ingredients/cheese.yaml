@@ -161,7 +161,7 @@ cheddar:
   usda: 14104100
   per100g: { kcal: 409, protein: 23.3, carb: 2.4, fat: 34, fibre: 0, sugar: 0.3, sodium: 654 }
   serving: 30
-  names: { en: cheddar cheese | white cheddar | sharp cheddar | mature cheddar | tasty cheese | red leicester | double gloucester | wensleydale | caerphilly | cheshire cheese | lancashire cheese | cantal | tillamook | dubliner | yarg | lincolnshire poacher | longhorn cheese | cheshire | cotswold | ogleshield | cabot | grafton | clothbound | montgomery's cheddar | keen's cheddar | westcombe | quicke's | davidstow | cathedral city | black bomber | isle of mull | barber's 1833 | beecher's | hook's cheddar | prairie breeze | ched | chedda | leicester cheese | cooper sharp, es: cheddar | queso cheddar, fr: cheddar | cantal | salers | laguiole, it: cheddar, de: cheddar, pt: cheddar, nl: cheddar, sv: cheddar, pl: cheddar, cs: čedar | chedar, ru: чеддер | чеддар, uk: чедер | чеддер, bg: чедър, el: τσένταρ, tr: çedar | cheddar peyniri, ar: شيدر | تشيدر | شدر, he: צ'דר, hi: चेडर, th: เชดด้า | เชดดาร์, vi: phô mai cheddar, id: keju cheddar, ms: keju cheddar, zh: 切达 | 车打 | 车达, ja: チェダー, ko: 체다 | 체더 | 체다치즈 }
+  names: { en: cheddar cheese | white cheddar | sharp cheddar | mature cheddar | tasty cheese | red leicester | double gloucester | wensleydale | caerphilly | cheshire cheese | lancashire cheese | cantal | tillamook | dubliner | yarg | lincolnshire poacher | longhorn cheese | cheshire | cotswold | ogleshield | cabot | grafton | clothbound | montgomery's cheddar | keen's cheddar | westcombe | quicke's | davidstow | cathedral city | black bomber | isle of mull | barber's 1833 | beecher's | hook's cheddar | prairie breeze | ched | chedda | leicester cheese | cooper sharp, es: cheddar | queso cheddar, fr: cheddar | cantal | salers | laguiole, it: cheddar, de: cheddar, pt: cheddar, nl: cheddar, sv: cheddar, pl: cheddar, cs: čedar | chedar, ru: чеддер | чеддар, uk: чедер | чеддер, bg: чедър, el: τσένταρ, tr: çedar | cheddar peyniri, ar: شيدر | تشيدر | شدر | تشدر, he: צ'דר, hi: चेडर, th: เชดด้า | เชดดาร์, vi: phô mai cheddar, id: keju cheddar, ms: keju cheddar, zh: 切达 | 车打 | 车达, ja: チェダー, ko: 체다 | 체더 | 체다치즈 }
 
 american cheese:
   is: cheese
@@ -272,7 +272,7 @@ sheep cheese:
   nearest: true
   per100g: { kcal: 265, protein: 14.2, carb: 3.9, fat: 21.5, fibre: 0, sugar: 0, sodium: 1139 }
   serving: 45
-  names: { en: sheep's cheese | ewe's cheese | sheep's milk cheese | bryndza | brynza | ossau-iraty, es: queso de oveja | de oveja | queso curado de oveja, fr: fromage de brebis | brebis | pérail, it: fiore sardo, de: schafskäse | schafkäse, pt: queijo de ovelha | queijo da serra | azeitão | queijo de azeitão | queijo de nisa | serra da estrela, nl: schapenkaas, sv: fårost, pl: bryndza | bundz | ser owczy, cs: brynza | ovčí sýr | bryndza | bryndzový, ru: брынза, uk: бринза | бриндза | будз, bg: овче сирене, el: πρόβειο τυρί, tr: koyun peyniri, ar: جبن غنم, he: גבינת כבשים, hi: भेड़ का चीज़, th: ชีสนมแกะ, vi: phô mai cừu, id: keju domba, ms: keju biri-biri, zh: 绵羊奶酪, ja: 羊のチーズ, ko: 양젖치즈 }
+  names: { en: sheep's cheese | ewe's cheese | sheep's milk cheese | bryndza | brynza | ossau-iraty, es: queso de oveja | de oveja | queso curado de oveja, fr: fromage de brebis | brebis | pérail, it: fiore sardo, de: schafskäse | schafkäse, pt: queijo de ovelha | queijo da serra | azeitão | queijo de azeitão | queijo de nisa | serra da estrela, nl: schapenkaas, sv: fårost, pl: bryndza | bundz | ser owczy, cs: brynza | ovčí sýr | bryndza | bryndzový, ru: брынза | овечий сыр, uk: бринза | бриндза | будз, bg: овче сирене, el: πρόβειο τυρί, tr: koyun peyniri, ar: جبن غنم, he: גבינת כבשים, hi: भेड़ का चीज़, th: ชีสนมแกะ, vi: phô mai cừu, id: keju domba, ms: keju biri-biri, zh: 绵羊奶酪, ja: 羊のチーズ, ko: 양젖치즈 }
 
 feta:
   is: cheese
@@ -341,7 +341,7 @@ edam:
   usda: 173419
   per100g: { kcal: 357, protein: 25, carb: 1.4, fat: 28.6, fibre: 0, sugar: 0, sodium: 973 }
   serving: 30
-  names: { en: edammer | mimolette | queso de bola, de: edamer, pt: queijo flamengo | queijo prato | queijo da ilha | queijo do reino | canastra | meia cura, nl: edammer | leidse kaas | komijnekaas | boerenkaas, cs: eidam, ru: эдам, el: ένταμ, ko: 에담, bg: едамер, uk: едам, pl: edamski, he: אדם גבינה | גבינת אדם }
+  names: { en: edammer | mimolette | queso de bola, de: edamer, pt: queijo flamengo | queijo prato | queijo da ilha | queijo do reino | canastra | meia cura, nl: edammer | leidse kaas | komijnekaas | boerenkaas, cs: eidam | eidamský, ru: эдам, el: ένταμ, ko: 에담, bg: едамер, uk: едам, pl: edamski, he: אדם גבינה | גבינת אדם }
 
 havarti:
   is: cheese

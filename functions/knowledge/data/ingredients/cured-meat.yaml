@@ -44,7 +44,7 @@ bacon:
   per100g: { kcal: 548, protein: 35.7, carb: 1.4, fat: 43.3, fibre: 0, sugar: 0, sodium: 2193 }
   role: topping
   serving: 25
-  names: { en: streaky bacon | smoked bacon | rasher | bacon rasher | bacon bits | bacon crumbles | lardon | applewood bacon | nueske's | benton's | slab bacon | candied bacon | millionaire's bacon | billionaire's bacon | pig candy | bacn | streaky | ventrèche | pork lardons | bacon lardon | peppered bacon | bacon strips | maple-cured bacon, es: beicon | tocino | tocineta | bacon, fr: lardons | lard | bacon | poitrine fumée | lard fumé, it: bacon, de: speck | bacon | frühstücksspeck | speckmantel | baconmantel | bauchspeck | dörrfleisch | speckstippe, pt: bacon | toucinho, nl: spek | spekjes | ontbijtspek, sv: bacon, pl: boczek | bekon | boczkiem, cs: slanina | slaninový | špek | anglická slanina | anglická, ru: бекон, uk: бекон | шпондер, bg: бекон, el: μπέικον, tr: domuz pastırması, ar: بيكون | لحم مقدد, he: בייקון, hi: बेकन, th: เบคอน | เบค่อน, vi: thịt xông khói | thịt hun khói | ba chỉ xông khói | ba rọi xông khói | ba rọi hun khói, id: bacon, ms: bakon, zh: 培根 | 烟肉, ja: ベーコン, ko: 베이컨 }
+  names: { en: streaky bacon | smoked bacon | rasher | bacon rasher | bacon bits | bacon crumbles | lardon | applewood bacon | nueske's | benton's | slab bacon | candied bacon | millionaire's bacon | billionaire's bacon | pig candy | bacn | streaky | ventrèche | pork lardons | bacon lardon | peppered bacon | bacon strips | maple-cured bacon, es: beicon | tocino | tocineta | bacon, fr: lardons | lard | bacon | poitrine fumée | lard fumé, it: bacon, de: speck | bacon | frühstücksspeck | speckmantel | baconmantel | bauchspeck | dörrfleisch | speckstippe, pt: bacon | toucinho, nl: spek | spekjes | ontbijtspek, sv: bacon, pl: boczek | bekon | boczkiem, cs: slanina | slaninový | špek | anglická slanina | anglická | slaninka, ru: бекон, uk: бекон | шпондер, bg: бекон, el: μπέικον, tr: domuz pastırması, ar: بيكون | لحم مقدد, he: בייקון, hi: बेकन, th: เบคอน | เบค่อน, vi: thịt xông khói | thịt hun khói | ba chỉ xông khói | ba rọi xông khói | ba rọi hun khói, id: bacon, ms: bakon, zh: 培根 | 烟肉, ja: ベーコン, ko: 베이컨 }
 
 back bacon:
   is: bacon
@@ -78,7 +78,7 @@ pancetta:
   nearest: true
   per100g: { kcal: 393, protein: 13.7, carb: 0, fat: 37.1, fibre: 0, sugar: 0.4, sodium: 751 }
   serving: 30
-  names: { fr: ventrèche, it: pancetta, ru: панчетта, bg: панчета, ja: パンチェッタ, ko: 판체타 }
+  names: { fr: ventrèche, it: pancetta, ru: панчетта, bg: панчета, ja: パンチェッタ, ko: 판체타, cs: panchetta }
 
 guanciale:
   is: bacon
@@ -153,7 +153,7 @@ pastirma:
   per100g: { kcal: 153, protein: 31.1, carb: 2.8, fat: 1.9, fibre: 0, sugar: 2.7, sodium: 2790 }
   tags: [processed]
   serving: 40
-  names: { en: basturma | basterma | pastourma, ru: бастурма, uk: бастурма, bg: пастърма, el: παστουρμάς, tr: pastırma | pastırmalı, ar: بسطرمة }
+  names: { en: basturma | basterma | pastourma, ru: бастурма, uk: бастурма, bg: пастърма, el: παστουρμάς, tr: pastırma | pastırmalı, ar: بسطرمة | بسترما }
 
 deli turkey:
   is: turkey

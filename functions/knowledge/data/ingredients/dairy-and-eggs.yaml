@@ -146,7 +146,7 @@ crème fraîche:
   nearest: true
   per100g: { kcal: 292, protein: 2.2, carb: 3, fat: 30.9, fibre: 0, sugar: 3, sodium: 34 }
   serving: 30
-  names: { fr: crème fraîche | crème épaisse | crème crue, de: crème fraîche, sv: crème fraiche | fraiche, ru: крем-фреш, he: קרם פרש, bg: крем фреш, uk: крем-фреш, el: κρεμ φρες }
+  names: { fr: crème fraîche | crème épaisse | crème crue, de: crème fraîche, sv: crème fraiche | fraiche, ru: крем-фреш, he: קרם פרש, bg: крем фреш, uk: крем-фреш, el: κρεμ φρες, cs: cremefresh }
 
 yogurt:
   is: dairy
@@ -155,7 +155,7 @@ yogurt:
   tags: [lactose]
   role: sauce
   serving: 80
-  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube | doi | thayir | mosaru | perugu | yiaourti, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte | danone | danoninho, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový, ru: йогурт | йогуртовый | мацони | катык | скир, uk: йогурт | йогуртовий | мацоні, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama, ar: زبادي | لبن | روب | لبن رايب | رايب, he: יוגורט, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
+  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube | doi | thayir | mosaru | perugu | yiaourti, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte | danone | danoninho, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový, ru: йогурт | йогуртовый | мацони | катык | скир, uk: йогурт | йогуртовий | мацоні, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama | yoğurdun, ar: زبادي | لبن | روب | لبن رايب | رايب, he: יוגורט, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
 
 greek yogurt:
   is: yogurt
@@ -240,7 +240,7 @@ egg white:
   usda: 172183
   per100g: { kcal: 52, protein: 10.9, carb: 0.7, fat: 0.2, fibre: 0, sugar: 0.7, sodium: 166 }
   serving: 90
-  names: { en: albumen | albumin | eggwhite | lysozyme | whites only, es: clara de huevo | claras, fr: blanc d'œuf | blancs d'œufs, it: albume, de: eiweiß | eiklar | hühnereiweiß | eischnee, pt: clara de ovo | claras, nl: eiwit | kippeneiwit, sv: äggvita, pl: białko jaja, cs: bílek | bílky | šmakoun, ru: яичный белок | белок | белки, uk: яєчний білок, bg: белтък, el: ασπράδι, tr: yumurta akı | yumurta beyazı, ar: بياض البيض, he: חלבון ביצה, hi: अंडे की सफेदी, th: ไข่ขาว, vi: lòng trắng trứng, id: putih telur, ms: putih telur, zh: 蛋白 | 蛋清, ja: 卵白, ko: 흰자 | 난백 }
+  names: { en: albumen | albumin | eggwhite | lysozyme | whites only, es: clara de huevo | claras, fr: blanc d'œuf | blancs d'œufs, it: albume, de: eiweiß | eiklar | hühnereiweiß | eischnee, pt: clara de ovo | claras, nl: eiwit | kippeneiwit, sv: äggvita, pl: białko jaja, cs: bílek | bílky | šmakoun, ru: яичный белок | белок | белки, uk: яєчний білок, bg: белтък, el: ασπράδι, tr: yumurta akı | yumurta beyazı, ar: بياض البيض, he: חלבון ביצה | חלבון, hi: अंडे की सफेदी, th: ไข่ขาว, vi: lòng trắng trứng, id: putih telur, ms: putih telur, zh: 蛋白 | 蛋清, ja: 卵白, ko: 흰자 | 난백 }
 
 dried egg:
   is: egg

@@ -317,7 +317,7 @@ lemon:
   per100g: { kcal: 29, protein: 1.1, carb: 9.3, fat: 0.3, fibre: 2.8, sugar: 2.5, sodium: 2 }
   role: seasoning
   serving: 15
-  names: { en: lemony | meyer lemon | lemon wedge | limone | nimbu | amalfi lemon | sorrento lemon | lemon wheel | lemon twist | lemon oil, es: limón, fr: citron | citronné, it: limone, de: zitrone | zitronen, pt: limão | limão siciliano, nl: citroen, sv: citron, pl: cytryna | cytrynowy, cs: citron | citronový, ru: лимон | лимонный, uk: лимон | лимонний, bg: лимон | лимонов, el: λεμόνι | λεμονάτο | λεμονιού, tr: limon | limonlu, ar: ليمون, he: לימון, hi: नींबू | लेमन | नीबू, th: เลมอน | เลม่อน, vi: chanh vàng, id: lemon, ms: lemon, zh: 柠檬 | 柠 | 西柠, ja: レモン | 檸檬, ko: 레몬 }
+  names: { en: lemony | meyer lemon | lemon wedge | limone | nimbu | amalfi lemon | sorrento lemon | lemon wheel | lemon twist | lemon oil, es: limón, fr: citron | citronné, it: limone, de: zitrone | zitronen, pt: limão | limão siciliano, nl: citroen, sv: citron, pl: cytryna | cytrynowy, cs: citron | citronový, ru: лимон | лимонный, uk: лимон | лимонний, bg: лимон | лимонов, el: λεμόνι | λεμονάτο | λεμονιού, tr: limon | limonlu, ar: ليمون, he: לימון | למון, hi: नींबू | लेमन | नीबू, th: เลมอน | เลม่อน, vi: chanh vàng, id: lemon, ms: lemon, zh: 柠檬 | 柠 | 西柠, ja: レモン | 檸檬, ko: 레몬 }
 
 lemon juice:
   is: lemon

@@ -34,7 +34,7 @@ wheat flour:
   per100g: { kcal: 364, protein: 10.3, carb: 76.3, fat: 1, fibre: 2.7, sugar: 0.3, sodium: 2 }
   tags: [refined]
   serving: 30
-  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu | hamur | hamuru | hamurundan, ar: دقيق | طحين, he: קמח | בצק, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ | แป้ง, vi: bột mì | bột, id: terigu | tepung terigu | tepung | adonan, ms: tepung gandum | tepung | adunan, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 | 반죽 }
+  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu | hamur | hamuru | hamurundan, ar: دقيق | طحين | عجين, he: קמח | בצק, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ | แป้ง, vi: bột mì | bột, id: terigu | tepung terigu | tepung | adonan, ms: tepung gandum | tepung | adunan, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 | 반죽 }
 
 whole wheat flour:
   is: wheat
@@ -354,7 +354,7 @@ rice cracker:
   tags: [refined]
   role: topping
   serving: 20
-  names: { en: senbei | arare, zh: 米果 | 仙贝, ja: せんべい | 煎餅 | あられ | おかき | 米菓, ko: 쌀과자, vi: bánh đa nướng, th: ข้าวตัง | ข้าวแต๋น }
+  names: { en: senbei | arare, zh: 米果 | 仙贝, ja: せんべい | 煎餅 | あられ | おかき | 米菓, ko: 쌀과자, vi: bánh đa nướng, th: ข้าวตัง | ข้าวแต๋น, he: אררה }
 
 cornmeal:
   is: corn

@@ -335,7 +335,7 @@ cayenne:
   usda: 170932
   per100g: { kcal: 318, protein: 12, carb: 56.6, fat: 17.3, fibre: 27.2, sugar: 10.3, sodium: 30 }
   serving: 1
-  names: { en: cayenne pepper, es: cayena, ru: кайенский перец, it: caienna, pt: caiena }
+  names: { en: cayenne pepper, es: cayena, ru: кайенский перец, it: caienna, pt: caiena, he: קאיין }
 
 chipotle:
   is: chili
@@ -624,7 +624,7 @@ wasabi:
   per100g: { kcal: 292, protein: 2.2, carb: 46.1, fat: 10.9, fibre: 6.1, sugar: 13.2, sodium: 3390 }
   sometimes: [mustard]
   serving: 4
-  names: { en: wasabi paste | japanese horseradish, ru: васаби, uk: васабі, bg: уасаби, el: γουασάμπι, ar: واسابي, he: וואסבי | ווסאבי, th: วาซาบิ, zh: 山葵 | 青芥辣 | 青芥末, ja: わさび | ワサビ | 山葵, ko: 와사비 | 고추냉이 }
+  names: { en: wasabi paste | japanese horseradish, ru: васаби, uk: васабі, bg: уасаби, el: γουασάμπι, ar: واسابي, he: וואסבי | ווסאבי | ואסאבי, th: วาซาบิ, zh: 山葵 | 青芥辣 | 青芥末, ja: わさび | ワサビ | 山葵, ko: 와사비 | 고추냉이 }
 
 curry powder:
   is: spice
@@ -749,7 +749,7 @@ furikake:
   tags: [fish]
   role: topping
   serving: 4
-  names: { zh: 香松, ja: ふりかけ, ko: 후리카케 | 후리가케 | 후리가께 | 밥친구 }
+  names: { zh: 香松, ja: ふりかけ, ko: 후리카케 | 후리가케 | 후리가께 | 밥친구, he: פוריקקה | פוריקאקה }
 
 everything seasoning:
   is: spice

@@ -94,7 +94,7 @@ juice:
   per100g: { kcal: 51, protein: 0.3, carb: 12.1, fat: 0.3, fibre: 0.2, sugar: 10.4, sodium: 5 }
   role: drink
   serving: 250
-  names: { en: fruit juice | fresh juice | nectar | cold-pressed juice | minute maid | tropicana | capri sun | hi-c | j2o | ribena | fruit shoot | oasis drink | juice box | kool-aid | honest kids | sunny d | robinsons, es: zumo | jugo, fr: jus de fruits, it: succo | succo di frutta | spremuta, de: saft | säfte | fruchtsaft | nektar, pt: suco | sumo, nl: sap | vruchtensap, sv: juice | dricka | must, pl: sok | soki | cappy | multiwitamina, cs: džus | šťávy | šťáva | fresh | cappy | multivitamin, ru: сок | фреш | соки, uk: сік | фреш | соки, bg: сок | фреш | капи, el: χυμός | χυμοί | amita, tr: meyve suyu | suyu | cappy, ar: عصير | عصائر | خروب | عرقسوس, he: מיץ | פריגת | תפוזינה, hi: जूस | रस, th: น้ำผลไม้, vi: nước ép | ép | nước trái cây | nước hoa quả, id: jus | nutrisari | marimas | sari buah, ms: jus | ribena | laici ais | air laici, zh: 果汁 | 特饮 | 果饮 | 鲜榨汁, ja: ジュース | 果汁, ko: 주스 | 쥬스 | 즙 | 과채주스 | 착즙 | 카프리썬 | 과즙 | 비타민음료 | 과일음료 }
+  names: { en: fruit juice | fresh juice | nectar | cold-pressed juice | minute maid | tropicana | capri sun | hi-c | j2o | ribena | fruit shoot | oasis drink | juice box | kool-aid | honest kids | sunny d | robinsons, es: zumo | jugo, fr: jus de fruits, it: succo | succo di frutta | spremuta, de: saft | säfte | fruchtsaft | nektar, pt: suco | sumo, nl: sap | vruchtensap, sv: juice | dricka | must, pl: sok | soki | cappy | multiwitamina, cs: džus | šťávy | šťáva | fresh | cappy | multivitamin, ru: сок | фреш | соки, uk: сік | фреш | соки, bg: сок | фреш | капи, el: χυμός | χυμοί | amita, tr: meyve suyu | suyu | cappy, ar: عصير | عصائر | خروب | عرقسوس | جوس, he: מיץ | פריגת | תפוזינה, hi: जूस | रस, th: น้ำผลไม้, vi: nước ép | ép | nước trái cây | nước hoa quả, id: jus | nutrisari | marimas | sari buah, ms: jus | ribena | laici ais | air laici, zh: 果汁 | 特饮 | 果饮 | 鲜榨汁, ja: ジュース | 果汁, ko: 주스 | 쥬스 | 즙 | 과채주스 | 착즙 | 카프리썬 | 과즙 | 비타민음료 | 과일음료 }
 
 orange juice:
   is: orange
@@ -194,7 +194,7 @@ cola:
   is: soda
   usda: 92410310
   per100g: { kcal: 42, protein: 0, carb: 10.4, fat: 0.3, fibre: 0, sugar: 9.9, sodium: 3 }
-  names: { en: coke | coca-cola | pepsi | dr pepper | cherry coke | thums up | kofola | inca kola | mr pibb | pibb | pibb xtra | rc cola | mexican coke | doctor pepper | coca cola classic, es: coca-cola | cola, fr: coca | coca-cola, it: coca-cola, de: cola | spezi | mezzo mix, pt: coca-cola | coca, nl: cola, sv: cola, pl: cola, cs: kofola | kola, ru: кола | кока-кола | пепси, uk: кола | кока-кола | пепсі, bg: кола | кока-кола | пепси, el: κόκα κόλα, tr: kola, ar: كولا | بيبسي | كوكاكولا, he: קולה | קוקה קולה, hi: कोला | कोक | पेप्सी, th: โค้ก | เป๊ปซี่ | โคล่า, vi: coca, id: kola, ms: kola, zh: 可乐 | 可口可乐 | 百事 | 冻柠乐 | 柠乐, ja: コーラ | コーク, ko: 콜라 | 펩시 | 코카콜라 }
+  names: { en: coke | coca-cola | pepsi | dr pepper | cherry coke | thums up | kofola | inca kola | mr pibb | pibb | pibb xtra | rc cola | mexican coke | doctor pepper | coca cola classic, es: coca-cola | cola, fr: coca | coca-cola, it: coca-cola, de: cola | spezi | mezzo mix, pt: coca-cola | coca, nl: cola, sv: cola, pl: cola, cs: kofola | kola, ru: кола | кока-кола | пепси, uk: кола | кока-кола | пепсі, bg: кола | кока-кола | пепси, el: κόκα κόλα, tr: kola, ar: كولا | بيبسي | كوكاكولا, he: קולה | קוקה קולה | פפסי, hi: कोला | कोक | पेप्सी, th: โค้ก | เป๊ปซี่ | โคล่า, vi: coca, id: kola, ms: kola, zh: 可乐 | 可口可乐 | 百事 | 冻柠乐 | 柠乐, ja: コーラ | コーク, ko: 콜라 | 펩시 | 코카콜라 }
 
 diet soda:
   usda: 92400100
@@ -214,7 +214,7 @@ lemon-lime soda:
   is: soda
   usda: 173205
   per100g: { kcal: 41, protein: 0.1, carb: 10.4, fat: 0, fibre: 0, sugar: 10.4, sodium: 10 }
-  names: { en: sprite | 7up | 7 up | seven up | sierra mist | mountain dew | mtn dew | limca | lemon soda | bitter lemon, it: gassosa, ru: спрайт, uk: спрайт, bg: спрайт, el: γκαζόζα, tr: gazoz, ar: سبرايت | سفن أب, he: ספרייט, th: สไปรท์, zh: 雪碧 | 七喜 | 柠七 | 冻柠七 | 咸柠七, ja: サイダー | スプライト, ko: 사이다 | 스프라이트, fr: diabolo }
+  names: { en: sprite | 7up | 7 up | seven up | sierra mist | mountain dew | mtn dew | limca | lemon soda | bitter lemon, it: gassosa, ru: спрайт, uk: спрайт, bg: спрайт, el: γκαζόζα, tr: gazoz, ar: سبرايت | سفن أب, he: ספרייט | סבן אפ, th: สไปรท์, zh: 雪碧 | 七喜 | 柠七 | 冻柠七 | 咸柠七, ja: サイダー | スプライト, ko: 사이다 | 스프라이트, fr: diabolo }
 
 orange soda:
   is: soda

@@ -156,7 +156,7 @@ milk chocolate:
   per100g: { kcal: 535, protein: 7.7, carb: 59.4, fat: 29.7, fibre: 3.4, sugar: 51.5, sodium: 79 }
   allergens: [dairy]
   tags: [dairy, lactose]
-  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna, he: מקופלת }
+  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي | غلاكسي, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna, he: מקופלת }
 
 white chocolate:
   is: chocolate
@@ -203,7 +203,7 @@ hazelnut wafer chocolate:
   tags: [dairy, lactose, grain, sugar, processed]
   role: sweet
   serving: 30
-  names: { en: ferrero rocher | ferrero | kinder bueno | rocher | bueno, it: bacio, ru: ферреро, ar: فيريرو, he: פררו רושה | קינדר בואנו | פסק זמן, zh: 费列罗, ko: 페레로, es: happy hippo | kinder }
+  names: { en: ferrero rocher | ferrero | kinder bueno | rocher | bueno, it: bacio, ru: ферреро, ar: فيريرو | بوينو | كيندر بوينو | كندر بوينو, he: פררו רושה | קינדר בואנו | פסק זמן, zh: 费列罗, ko: 페레로, es: happy hippo | kinder }
 
 praline:
   is: tree nut

@@ -5,7 +5,7 @@ vegetable:
   per100g: { kcal: 65, protein: 2.9, carb: 13.1, fat: 0.2, fibre: 4.4, sugar: 3.1, sodium: 35 }
   role: vegetable
   serving: 80
-  names: { en: veg | veggies | mixed vegetables | seasonal vegetables | garden vegetables | mixed veg | yasai | verdure | mirepoix | soffritto | veges | vegies | vege | veggy | crudite vegetables | jardiniere | macedoine | market vegetables | primeurs | garden veg | pak ruam | phak | subz | shabji | shobji | sobzi | khodra | yachae, es: verduras | vegetales | hortalizas | verduritas | vegetal, fr: légumes | légume | tagliatelles de légumes | bouquetière | jardinière, it: verdure | ortaggi | verdura | verdurine, de: gemüse | gärtnerin | gärtnerin art | esterhazy | mischgemüse | balkangemüse | gemüseallerlei | pfannengemüse | suppengemüse | gemüseeinlage, pt: legumes | vegetais | verduras | à jardineira, nl: groente | groenten | groentjes, sv: grönsaker | grönsaks | primörer | primör | grönt | crudité, pl: warzywa | warzywny | jarzyny | jarzynowy | warzyw, cs: zelenina | zeleninový, ru: овощи | овощной, uk: овочі | овочевий, bg: зеленчуци | зеленчуков | по градинарски | зеленчук, el: λαχανικά | λαχανικών, tr: sebze | sebzeli, ar: خضار | خضروات | خضراوات | خضرة, he: ירקות, hi: वेज | वेजिटेबल | सब्ज़ | सब्जियां | वेजीटेबल | भाजी | कुंदरू | केर सांगरी, th: ผัก | ผักรวม, vi: rau | rau củ | củ quả | rau củ quả | ngũ quả | củ, id: sayur | sayuran | sayur mayur | sayur sayuran, ms: sayur | sayur-sayuran | sayur campur | sayuran, zh: 蔬菜 | 时蔬 | 杂菜 | 菜 | 蔬 | 野菜 | 什菜 | 田园时蔬, ja: 野菜 | やさい | ベジタブル | ベジ, ko: 야채 | 채소 | 베지터블 | 베지 | 양채 | 과채 }
+  names: { en: veg | veggies | mixed vegetables | seasonal vegetables | garden vegetables | mixed veg | yasai | verdure | mirepoix | soffritto | veges | vegies | vege | veggy | crudite vegetables | jardiniere | macedoine | market vegetables | primeurs | garden veg | pak ruam | phak | subz | shabji | shobji | sobzi | khodra | yachae, es: verduras | vegetales | hortalizas | verduritas | vegetal, fr: légumes | légume | tagliatelles de légumes | bouquetière | jardinière, it: verdure | ortaggi | verdura | verdurine, de: gemüse | gärtnerin | gärtnerin art | esterhazy | mischgemüse | balkangemüse | gemüseallerlei | pfannengemüse | suppengemüse | gemüseeinlage, pt: legumes | vegetais | verduras | à jardineira, nl: groente | groenten | groentjes, sv: grönsaker | grönsaks | primörer | primör | grönt | crudité, pl: warzywa | warzywny | jarzyny | jarzynowy | warzyw, cs: zelenina | zeleninový | zeleninka, ru: овощи | овощной, uk: овочі | овочевий, bg: зеленчуци | зеленчуков | по градинарски | зеленчук, el: λαχανικά | λαχανικών, tr: sebze | sebzeli, ar: خضار | خضروات | خضراوات | خضرة, he: ירקות, hi: वेज | वेजिटेबल | सब्ज़ | सब्जियां | वेजीटेबल | भाजी | कुंदरू | केर सांगरी, th: ผัก | ผักรวม, vi: rau | rau củ | củ quả | rau củ quả | ngũ quả | củ, id: sayur | sayuran | sayur mayur | sayur sayuran, ms: sayur | sayur-sayuran | sayur campur | sayuran, zh: 蔬菜 | 时蔬 | 杂菜 | 菜 | 蔬 | 野菜 | 什菜 | 田园时蔬, ja: 野菜 | やさい | ベジタブル | ベジ, ko: 야채 | 채소 | 베지터블 | 베지 | 양채 | 과채 }
 
 leafy greens:
   is: vegetable
@@ -137,7 +137,7 @@ bok choy:
   is: vegetable
   usda: 170391
   per100g: { kcal: 12, protein: 1.6, carb: 1.8, fat: 0.2, fibre: 1, sugar: 0.8, sodium: 34 }
-  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי, th: กวางตุ้งไต้หวัน, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy }
+  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי | באק צ'וי, th: กวางตุ้งไต้หวัน, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy }
 
 choy sum:
   is: vegetable
@@ -184,7 +184,7 @@ vine leaves:
   usda: 169393
   per100g: { kcal: 69, protein: 4.3, carb: 11.7, fat: 2, fibre: 9.9, sugar: 0, sodium: 2853 }
   serving: 30
-  names: { en: grape leaves | vine leaf | grape leaf, es: hojas de parra, fr: feuilles de vigne, de: weinblätter, ru: виноградные листья, bg: лозови листа | лозов лист, el: αμπελόφυλλα, tr: asma yaprağı, nl: wijnbladeren | druivenbladeren, pt: folha de parreira | folha de uva, sv: vinblad }
+  names: { en: grape leaves | vine leaf | grape leaf, es: hojas de parra, fr: feuilles de vigne, de: weinblätter, ru: виноградные листья, bg: лозови листа | лозов лист, el: αμπελόφυλλα, tr: asma yaprağı | asma yaprakları, nl: wijnbladeren | druivenbladeren, pt: folha de parreira | folha de uva, sv: vinblad }
 
 cabbage:
   is: vegetable
@@ -312,7 +312,7 @@ roasted red pepper:
   usda: 168559
   per100g: { kcal: 23, protein: 1.1, carb: 5.1, fat: 0.3, fibre: 1.9, sugar: 2.7, sodium: 14 }
   serving: 40
-  names: { en: roasted pepper | piquillo | piquillo pepper | pimiento | pimento | peppadew, es: piquillo | pimientos del piquillo | pimientos asados | asadillo, bg: печени чушки | печен пипер, el: πιπεριά φλωρίνης | φλωρίνης, tr: közlenmiş biber }
+  names: { en: roasted pepper | piquillo | piquillo pepper | pimiento | pimento | peppadew, es: piquillo | pimientos del piquillo | pimientos asados | asadillo, bg: печени чушки | печен пипер, el: πιπεριά φλωρίνης | φλωρίνης, tr: közlenmiş biber, ru: капия }
 
 padrón pepper:
   is: bell pepper
@@ -940,7 +940,7 @@ wakame:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 25
-  names: { en: miyeok, ru: вакаме, bg: уакаме, zh: 裙带菜 | 海带芽, ja: わかめ | ワカメ | 若布, ko: 미역 | 미역줄기 | 물미역 | 쇠미역 | 미역귀, he: וואקמה }
+  names: { en: miyeok, ru: вакаме, bg: уакаме, zh: 裙带菜 | 海带芽, ja: わかめ | ワカメ | 若布, ko: 미역 | 미역줄기 | 물미역 | 쇠미역 | 미역귀, he: וואקמה | ווקאמה }
 
 kombu:
   is: seaweed
@@ -999,7 +999,7 @@ pickled radish:
   per100g: { kcal: 34, protein: 0.6, carb: 7.7, fat: 0.1, fibre: 1.3, sugar: 6.4, sodium: 977 }
   role: topping
   serving: 25
-  names: { en: takuan | danmuji | pickled daikon | preserved radish | chai poh | preserved turnip, th: ไชโป๊ | ไชโป๊ว, zh: 菜脯 | 萝卜干 | 酸萝卜 | 罗卜干, ja: たくあん | 沢庵 | いぶりがっこ | べったら | つぼ漬け | 福神漬け, ko: 단무지 | 치킨무 | 쌈무 | 무쌈 | 무피클 | 꼬들단무지 | 무절임 | 무초절이 | 초절이, ru: такуан }
+  names: { en: takuan | danmuji | pickled daikon | preserved radish | chai poh | preserved turnip, th: ไชโป๊ | ไชโป๊ว, zh: 菜脯 | 萝卜干 | 酸萝卜 | 罗卜干, ja: たくあん | 沢庵 | いぶりがっこ | べったら | つぼ漬け | 福神漬け, ko: 단무지 | 치킨무 | 쌈무 | 무쌈 | 무피클 | 꼬들단무지 | 무절임 | 무초절이 | 초절이, ru: такуан, he: אושינקו }
 
 pickled mustard greens:
   is: vegetable

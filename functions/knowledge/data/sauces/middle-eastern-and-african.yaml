@@ -4,7 +4,7 @@ tahini sauce:
   defining: tahini 45, water 35
   usual: lemon juice 16, garlic 3, salt 1
   occasional: yogurt
-  names: { en: tahini dressing | tahina sauce | lemon tahini | taratour, de: tahinisauce, tr: tahin sosu | hibeş, ar: صلصة طحينة | طراطور | طرطور, he: רוטב טחינה }
+  names: { en: tahini dressing | tahina sauce | lemon tahini | taratour, de: tahinisauce, tr: tahin sosu | hibeş, ar: صلصة طحينة | طراطور | طرطور, he: רוטב טחינה | טחינעמבה }
 toum:
   role: sauce
   serving: 25

@@ -549,7 +549,7 @@ coconut chocolate:
   english: chocolate and coconut
   defining: milk chocolate 50, desiccated coconut 22
   usual: condensed milk 28
-  names: { pt: prestígio }
+  names: { pt: prestígio, ar: باونتي }
 
 strawberry chocolate:
   role: sweet
