@@ -351,7 +351,7 @@ dishes:
     defining: beef tendon 100
     usual: daikon 45, shirataki 30, japanese simmering sauce 85
     occasional: miso
-    names: { ja: 牛すじ煮込み | 牛すじ煮 | 牛スジ煮込み | どて焼 | 土手焼き | スジコン | すじこん | すじコン | ぼっかけ }
+    names: { ja: 牛すじ煮込み | 牛すじ煮 | 牛スジ煮込み | どて焼 | 土手焼き | スジコン | すじこん | すじコン | ぼっかけ | すじ煮込み | すじ煮 }
   oden:
     course: starter
     method: stewed
@@ -1038,7 +1038,7 @@ dishes:
     english: egg-topped simmered dish
     defining: egg 100
     usual: chicken 60, onion 40, japanese simmering sauce 75
-    names: { ja: 卵とじ | 玉子とじ | とじ | 柳川 | 親子煮 | とじ煮 | 親子 }
+    names: { ja: 卵とじ | 玉子とじ | とじ | 柳川 | 親子煮 | とじ煮 }
   choregi salad:
     course: salad
     method: raw

@@ -1685,7 +1685,7 @@ dishes:
     english: peanut streusel bun
     defining: sweet yeast dough 65, streusel 25
     usual: peanut butter 6, margarine 4
-    names: { ko: 소보로빵 | 소보루빵 | 소보루 | 곰보빵 | 맘모스빵 | 소보로 }
+    names: { ko: 소보로빵 | 소보루빵 | 소보루 | 곰보빵 | 맘모스빵 }
   korean sweet bun:
     course: snack
     method: baked

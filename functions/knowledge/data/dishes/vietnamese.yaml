@@ -1172,8 +1172,8 @@ dishes:
     course: snack
     english: rice paper rolls with egg-yolk butter
     defining: rice paper 45, mayonnaise 20
-    usual: dried shrimp 6, quail egg 25, fried shallot 6, jerky 10, green mango 20
-    occasional: peanut, butter
+    usual: butter 4, dried shrimp 6, quail egg 25, fried shallot 6, jerky 10, green mango 20
+    occasional: peanut, fish sauce
     names: { vi: bánh tráng cuốn bơ | bánh tráng bơ | bánh tráng cuộn bơ }
 
   kem chuoi:

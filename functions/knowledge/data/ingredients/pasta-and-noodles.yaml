@@ -365,4 +365,4 @@ shirataki:
   per100g: { kcal: 14, protein: 0.4, carb: 3, fat: 0.2, fibre: 1, sugar: 1.2, sodium: 107 }
   role: vegetable
   serving: 100
-  names: { en: konjac | konnyaku | konjac noodles | shirataki noodles | kelp noodles, de: konjaknudeln, th: บุก | เส้นบุก, zh: 魔芋 | 蒟蒻 | 魔芋结 | 魔芋丝 | 芋丝结 | 蒟蒻丝, ja: こんにゃく | コンニャク | 蒟蒻 | しらたき | 白滝 | 糸こん, ko: 곤약 | 실곤약 | 천사채 }
+  names: { en: konjac | konnyaku | konjac noodles | shirataki noodles | kelp noodles, de: konjaknudeln, th: บุก | เส้นบุก, zh: 魔芋 | 蒟蒻 | 魔芋结 | 魔芋丝 | 芋丝结 | 蒟蒻丝, ja: こんにゃく | コンニャク | 蒟蒻 | しらたき | 白滝 | 糸こん | 刺身こんにゃく | さしみこんにゃく, ko: 곤약 | 실곤약 | 천사채 }
