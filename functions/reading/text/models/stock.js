@@ -18,7 +18,8 @@ const LIKELIEST = 10;
 
 /** How the detector's training photos were levelled. */
 const MEANS = [124, 116, 104];
-const DEVIATION = 58;
+/** Twice theirs. At full contrast it takes small, heavy print on patterned paper for part of the pattern. */
+const DEVIATION = 116;
 
 /** Written by dev/reading/calibrate.js. */
 export const LEVELS = new URL('../../weights/levels.json', import.meta.url);
