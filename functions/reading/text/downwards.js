@@ -6,6 +6,8 @@ import { QUARTER, aspectOf, coveredShare } from './strips.js';
 const WIDTH = 28;
 const SQUEEZE = 1.2;
 const LONG_ROW = 3;
+/** A row as thick as so many columns is the ends of columns, run together. */
+const THICK_ROW = 2.5;
 const SHORTEST_COLUMN = 1.5;
 
 /**
@@ -16,9 +18,11 @@ const SHORTEST_COLUMN = 1.5;
  * @param {number} finest the fewest photo pixels that one pixel of the detector may take
  */
 export async function findColumns(view, strips, detect, finest) {
-  const widths = strips.filter(({ vertical }) => vertical).map(({ height }) => height);
-  const scale = Math.max(finest, median(widths) / WIDTH);
-  const rows = strips.filter((strip) => !strip.vertical && aspectOf(strip) > LONG_ROW);
+  const width = median(strips.filter(({ vertical }) => vertical).map(({ height }) => height));
+  const scale = Math.max(finest, width / WIDTH);
+  const rows = strips.filter(
+    (strip) => !strip.vertical && aspectOf(strip) > LONG_ROW && strip.height < THICK_ROW * width,
+  );
   const lying = await detect(await rotated(view, -QUARTER), SQUEEZE * scale, scale);
   return lying
     .filter((strip) => !strip.vertical && aspectOf(strip) > SHORTEST_COLUMN)

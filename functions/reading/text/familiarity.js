@@ -7,10 +7,12 @@ import { isRightToLeft, lettersOf, scriptOf } from './letters.js';
  * against the letters' own probabilities.
  */
 
-/** The letter model's say, and the least that it may make of a letter, since menus hold other words too. */
-const SPELLING = { weight: 0.8, floor: 0.03, denseFloor: 0.6 };
+/** The letter model's say. */
+const SPELLING = 0.8;
+/** The least that it may make of a letter, since menus hold other words too. */
+const FLOORS = { han: 0.6, japanese: 0.6, hangul: 0.6, other: 0.045 };
 /** A letter gains nothing if its chance is one in so many, as in words that we do not know. */
-const CHOICES = { han: 300, japanese: 40, hangul: 120, thai: 20, other: 10 };
+const CHOICES = { han: 300, japanese: 70, hangul: 120, thai: 30, other: 15 };
 const WORD_BONUS = { perLetter: 0.3, most: 2 };
 /** A lone letter and a comma gain what the letter might in a word, or C,O,D would become a fish. */
 const LISTED_CODE = 1.2;
@@ -48,7 +50,7 @@ const traitsOf = lazily((letter) => {
     spelled: caseless(letter),
     unspaced: isUnspaced(letter),
     backwards: isRightToLeft(letter),
-    floor: DENSE.test(letter) ? SPELLING.denseFloor : SPELLING.floor,
+    floor: FLOORS[script] ?? FLOORS.other,
     isDigit: /\d/.test(letter),
     isOdd: /[\d#+|\p{Sc}]/u.test(letter),
   };
@@ -120,8 +122,7 @@ export function createFamiliarity(listTerms) {
 
   const gainOf = ({ script, alphabet, floor }, text) =>
     termsIn(alphabet).length &&
-    SPELLING.weight *
-      Math.log(floor + (CHOICES[script] ?? CHOICES.other) * modelOf(alphabet)(text));
+    SPELLING * Math.log(floor + (CHOICES[script] ?? CHOICES.other) * modelOf(alphabet)(text));
 
   function closed(state) {
     const { bonus, settled, last, word } = state;
@@ -180,6 +181,8 @@ export function createFamiliarity(listTerms) {
         .flatMap((_, from) => RUNS.map((length) => [from, from + length]))
         .filter(isRun);
     },
+
+    isVietnamese: (word) => termsOf('latin').get(caseless(word))?.includes('vi'),
 
     /** Whether a Chinese character is used in this form in a language's terms. */
     isWrittenIn: (lang, character) => charactersOf(lang).has(character),

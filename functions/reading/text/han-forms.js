@@ -7,6 +7,7 @@ import taiwanForms from 'opencc-js/dict/TWVariants';
 import { reweighed } from './lattice.js';
 import { lazily } from '../lazily.js';
 import { scriptOf } from './letters.js';
+import { addLookalikes } from './lookalikes.js';
 
 /**
  * 烧, 燒 and 焼 are one character in simplified Chinese, traditional Chinese and Japanese. The stock
@@ -15,13 +16,6 @@ import { scriptOf } from './letters.js';
 
 /** The stock recogniser takes the 噌 of miso for a character that Japanese does not have. */
 const LOOKALIKES_IN_JAPANESE = '噜 噌|嚕 噌';
-/** In Japanese these pairs have all but one shape, so only the word that they stand in tells them apart. */
-const TWINS =
-  'ー一 へヘ べベ ぺペ りリ カ力 ハ八 ニ二 ロ口 タ夕 ト卜 エ工 丼井 っつ ッツ ゃや ャヤ ゅゆ ュユ ょよ ョヨ'.split(
-    ' ',
-  );
-/** Of the pair's joint chance, each twin gets a share between these. */
-const TWIN_SHARE = { least: 0.6, most: 0.95 };
 const TABLES = {
   zh: [[simplifiedForms]],
   'zh-Hant': [[traditionalForms, formsBeforeJapanese], [taiwanForms]],
@@ -33,8 +27,16 @@ const KANA_SHARE = 0.12;
 const TRADITIONAL_SHARE = 0.08;
 /** カ and 力, ハ and 八: in Chinese, a kana is a misreading. */
 const KANA_IN_CHINESE = 0.002;
+/** In Japanese, so is a character that its typefaces lack, though a Chinese dish may have one. */
+const CHINESE_IN_JAPANESE = 0.1;
 /** In simplified Chinese the stock recogniser, which learned from real photos, has most of the say. */
 const STOCK_SHARE = 0.8;
+
+/** The characters of JIS X 0208, which has 84 rows of 94. */
+const japaneseCharacters = lazily(() => {
+  const codes = Array.from({ length: 94 * 84 }, (_, i) => [0xa1 + i / 94, 0xa1 + (i % 94)]);
+  return new Set(new TextDecoder('euc-jp').decode(Uint8Array.from(codes.flat())));
+});
 
 const isKana = (letter) => scriptOf(letter) === 'japanese';
 const isHan = (letter) => scriptOf(letter) === 'han';
@@ -57,17 +59,6 @@ function languageOf(frames, least) {
     : null;
 }
 
-function levelTwins(options) {
-  for (const pair of TWINS) {
-    const chances = [...pair].map((letter) => options.get(letter) ?? 0);
-    const joint = chances[0] + chances[1];
-    if (!joint) continue;
-    chances.forEach((chance, i) =>
-      options.set(pair[i], TWIN_SHARE.most * chance + TWIN_SHARE.least * (joint - chance)),
-    );
-  }
-}
-
 /**
  * @param {Map<string, number>[][]} lattices of all a page's Chinese or Japanese lines
  * @returns a function that rewrites a line's lattice in the forms of its language
@@ -77,16 +68,18 @@ export function createFormChooser(lattices, familiarity) {
   return (lattice, stock) => {
     const own = languageOf(lattice, 1.8);
     const lang = own === 'ja' || pageLanguage === 'zh' ? (own ?? 'zh') : pageLanguage;
-    const rewrite = (letter) => [
-      isHan(letter) && !familiarity.isWrittenIn(lang, letter) ? formsOf(lang)(letter) : letter,
-      lang !== 'ja' && isKana(letter) ? KANA_IN_CHINESE : 1,
-    ];
+    const rewrite = (letter) => {
+      if (!isHan(letter) || familiarity.isWrittenIn(lang, letter))
+        return [letter, lang !== 'ja' && isKana(letter) ? KANA_IN_CHINESE : 1];
+      const form = formsOf(lang)(letter);
+      return [form, lang === 'ja' && !japaneseCharacters().has(form) ? CHINESE_IN_JAPANESE : 1];
+    };
     const inForms = reweighed(lattice, {
       stock,
       stockShare: lang === 'zh' ? STOCK_SHARE : 0,
       rewrite,
     });
-    if (lang === 'ja') inForms.forEach(levelTwins);
+    addLookalikes(inForms, lang);
     return inForms;
   };
 }

@@ -104,8 +104,11 @@ async function mend(tools, view, looks) {
   const whole = writtenDownwards
     ? await findColumns(view, old, (...sight) => detect(tools, ...sight), detectorScale(view))
     : await findSpacedRows(tools, view, old, fragments);
+  // A false row runs across the gaps between columns too.
+  const isReplaced = (strip) =>
+    coveredShare(strip, whole) >= (writtenDownwards && !strip.vertical ? 0.3 : 0.6);
   return [
-    ...looks.filter(({ strip }) => coveredShare(strip, whole) < 0.6),
+    ...looks.filter(({ strip }) => !isReplaced(strip)),
     ...(await examine(tools, view, longestFirst(whole))),
   ];
 }

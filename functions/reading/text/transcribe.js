@@ -10,6 +10,8 @@ import { toWords } from './words.js';
 
 /** Lines read less surely than this get another look, up to this share of the page's text. */
 const SECOND_LOOK = { below: 0.9, above: 0.45, share: 0.2 };
+/** A column of food words that is read as surely as this needs no other. */
+const CLEAR = 0.96;
 /** A wider crop parts condensed letters, and a looser one takes in what was clipped. */
 const RETAKE = { stretch: 1.35, taller: 1.15, longer: 0.3 };
 
@@ -33,6 +35,7 @@ function doubtful(readings) {
 function retakeFor(reading, inDoubt) {
   const { strip } = reading;
   const pose = poseOf(reading);
+  if (reading.known && !reading.unknown && reading.confidence > CLEAR) return null;
   if (strip.vertical && /column/i.test(pose)) return { strip, asColumn: true };
   if (strip.vertical && pose === 'flipped') return { strip: turned(strip, 2) };
   if (!inDoubt) return null;

@@ -8,6 +8,9 @@ const DOUBTFUL = 0.5;
 /** What a letter adds to a reading's merit for being part of a known word. */
 const KNOWN_MERIT = 0.3;
 
+/** What a tick box, a leader and the end of a price are read as. No food hangs on them. */
+const STRAYS = '口一元';
+
 const isLetter = ({ letter }) => /[\p{L}\p{M}]/u.test(letter);
 
 /** Signs are left out, since their count in a leader or an ornament is always uncertain. */
@@ -34,12 +37,18 @@ const withPlainDigits = (text) =>
 
 /** The Chinese zero, where no numeral stands before it. */
 const BULLET = /(?<![一二三四五六七八九十〇\d])〇/g;
+/** A price in Chinese numerals, some of which may have been read as their twins among the kana. */
+const NUMERALS =
+  /(?:(?<![ァ-ー])[ーニハ]|[一二三四五六七八九])[一二三四五六七八九十百千〇0ーニハ]+円/g;
+const asNumerals = (price) =>
+  price.replace(/[0ーニハ]/g, (twin) => '〇一二八'['0ーニハ'.indexOf(twin)]);
 
 const textOf = (marks) =>
   marks
     .map(({ letter }) => letter)
     .join('')
     .replaceAll('…', '...')
+    .replace(NUMERALS, asNumerals)
     .replace(BULLET, '○')
     .normalize();
 
@@ -50,18 +59,24 @@ function evenCase(word) {
   return word.match(/\p{Lu}/gu).length >= word.length / 2 ? word.toUpperCase() : word;
 }
 
+/** Whether the decoder kept the letter that was seen, and changed only its accents or tone marks. */
+const isRemarked = ({ letter, seen }) =>
+  letter !== seen && letter.normalize('NFD')[0] === seen.normalize('NFD')[0];
+
 /**
  * A food word is only the decoder's guess if its letters are doubtful on geometric average, or if
- * they looked more like another food: "honey custard" may really be printed.
+ * they looked more like another food: "honey custard" may really be printed. Ragu is no other food than
+ * ragù, but in Vietnamese me is tamarind and mè is sesame.
  */
 function isGuess(marks, familiarity) {
   if (marks.every(({ chance }) => chance >= DOUBTFUL)) return false;
-  if (mean(marks.map(({ chance }) => Math.log(chance))) < Math.log(DOUBTFUL)) return true;
+  const chances = marks.map((mark) => (isRemarked(mark) ? DOUBTFUL : mark.chance));
+  if (mean(chances.map(Math.log)) < Math.log(DOUBTFUL)) return true;
+  const changed = marks.filter(({ letter, seen }) => letter !== seen);
+  const isBare = changed.every((mark) => isRemarked(mark) && /^[a-z]$/i.test(mark.seen));
+  if (!changed.length || (isBare && !familiarity.isVietnamese(textOf(marks)))) return false;
   const rival = marks.map(({ seen }) => seen).filter(Boolean);
-  return (
-    marks.some(({ letter, seen }) => letter !== seen) &&
-    familiarity.knownStretches(rival).some(([from, to]) => to - from === rival.length)
-  );
+  return familiarity.knownStretches(rival).some(([from, to]) => to - from === rival.length);
 }
 
 /** The letters among some marks, each with whether it is `known`: part of a food word. */
@@ -76,7 +91,12 @@ function lettersAmong(marks, familiarity) {
 
 function isUnsure(letters) {
   const canNameFood = letters.length > 2 || isUnspaced(textOf(letters));
-  return canNameFood && letters.some(({ chance, known }) => chance < DOUBTFUL && !known);
+  return (
+    canNameFood &&
+    letters.some(
+      ({ letter, chance, known }) => chance < DOUBTFUL && !known && !STRAYS.includes(letter),
+    )
+  );
 }
 
 /** A line of Latin and another script counts as the other, and any kana make it Japanese. */

@@ -75,6 +75,15 @@ describe('bad photos', () => {
     });
   }
 
+  it('reads a page upside down to the letter as it does upright', async () => {
+    const photo = await SPOILS.skewed(pageOf(SPECIMENS.arabic, { pitch: 24 }));
+    const [upright, turned] = await Promise.all(
+      [photo, await SPOILS.upsideDown(photo)].map((each) => reader.read(each)),
+    );
+    const wordsOn = ({ lines }) => lines.map(({ words }) => words);
+    assert.deepEqual(wordsOn(turned), wordsOn(upright));
+  });
+
   it('tells Chinese on its side from Chinese written downwards', async () => {
     const { lines } = await reader.read(await SPOILS.sideways(pageOf(simplified)));
     assert.deepEqual(
@@ -120,6 +129,11 @@ describe('a line', () => {
     assert.ok(Math.abs(name.size / description.size - 2) < 0.25);
     assert.ok(name.weight > 1.15 * description.weight);
     assert.ok(name.colour[0] > name.colour[1] + 150);
+  });
+
+  it('has the colour of light print, though it is read as a negative', async () => {
+    const [line] = (await reader.read(await SPOILS.negative(pageOf(english)))).lines;
+    assert.ok(line.colour.every((level) => level > 180));
   });
 
   it('has corners on the photo as it was taken, from its own top left', async () => {
