@@ -17,6 +17,7 @@ function foodsReferredTo({ senses, plates, habits, portions, claims, diets, type
         plates.carriers,
         plates.comeWithSides,
         plates.vessels,
+        plates.alsoFillings,
         plates.bases,
         plates.keepTheirMeat,
         plates.namesakes,

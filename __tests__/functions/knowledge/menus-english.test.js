@@ -145,11 +145,21 @@ describe('English-language menus', () => {
       'Gold and chips',
       'Desserts > Carrot',
       'Stir-fry',
+      'Harbour stew',
+      'Village chicken',
+      'Duck éclair',
+      'Leek balls',
     ]) {
       it(`${line} is understood in part`, () =>
         assert.equal(factsOf(`en: ${line}`).understood, 'part'));
     }
-    for (const line of ['Venison loin', 'Beef tenderloin tips', 'Trout :: Xyzzy Farms carrots']) {
+    for (const line of [
+      'Venison loin',
+      'Classic burger',
+      'Scottish salmon',
+      'Beef tenderloin tips',
+      'Trout :: Xyzzy Farms carrots',
+    ]) {
       it(`${line} is understood`, () => assert.equal(factsOf(`en: ${line}`).understood, 'full'));
     }
     itFinds([
@@ -178,6 +188,7 @@ describe('English-language menus', () => {
   describe('a name whose words are apart or turned round', () => {
     itFinds([
       ['en: Stuffed baby portobellos', 'gluten'],
+      ['en: Tiger prawn cocktail', 'egg'],
       ['en: Pickles (fried)', 'gluten'],
       ['en: Potatoes, mashed', 'dairy'],
       ['en: Fried > Okra', 'gluten'],

@@ -5,11 +5,12 @@ import {
   isDish,
   isDrink,
   isFlavour,
+  isFlesh,
   isJustSauce,
   isTopping,
 } from '../catalog/kinship.js';
 import { mentionsIn, termsIn } from '../line/line.js';
-import { isNarrowed } from '../plate/subject.js';
+import { headFirst, isNarrowed } from '../plate/subject.js';
 
 const MAIN_FILLINGS = ['egg', 'cheese', 'cured meat', 'turkey bacon'];
 const FILLINGS = [
@@ -84,7 +85,7 @@ function isOutOfPlace({ lead, heading, namedFoods }) {
   if (lead.role === 'seasoning' && namedFoods.every(isFlavour))
     return !['drink', 'side'].includes(heading?.course);
   if (heading?.course === 'dessert') return isAmong(lead, ['meat', 'fish', 'vegetable']);
-  return heading?.course === 'main' && !isSubstantial({ food: lead });
+  return heading?.course === 'main' && !isSubstantial({ food: lead }) && !namedFoods.some(isFlesh);
 }
 
 /** "Eggplant dip" and "Rum balls" say what they taste of, and not what they are made of. */
@@ -101,6 +102,14 @@ function isLoneGuess({ subject, line, namedFoods }) {
   const isOneWord = termsIn(line.name).length === 1 && !text.includes(' ');
   return isOneWord && (corrected || (line.lang === 'en' && lang !== 'en'));
 }
+
+/** Something binds and coats "Sauerkraut balls". */
+const isBound = ({ lead, line }) =>
+  line.lang === 'en' &&
+  ['vegetable', 'starch'].includes(lead?.role) &&
+  headOf(line.name).some(({ styles }) =>
+    styles.some(({ key }) => ['balls', 'bites'].includes(key)),
+  );
 
 /** "With tuna" does not say what is, where Polish "filet z dorsza" is a fillet of cod. */
 const isOnlyServedWith = ({ subject, line }) =>
@@ -127,7 +136,7 @@ const isPartOfName = ({ meaning }) => Boolean(meaning) && !['unit', 'claim'].inc
 function endsInCoinage({ line, course }) {
   const head = headOf(line.name);
   const { meaning, text } = termsIn(head).findLast(isPartOfName) ?? {};
-  if (line.lang !== 'en' || !meaning || meaning.key === 'cut') return false;
+  if (line.lang !== 'en' || !meaning || meaning.key === 'grade') return false;
   if (['filler', 'size'].includes(meaning.kind) && PLURAL.test(text)) return true;
   if (course === 'drink' || isSpelledOut(line)) return false;
   const isIdle = ['filler', 'cuisine'].includes(meaning.kind) || meaning.key === 'menu';
@@ -148,8 +157,16 @@ const SIGNS_OF_A_DISH = [
   isMeasuredAcross,
   isOutOfPlace,
   isOnlyFlavoured,
+  isBound,
   isLoneGuess,
   isOnlyServedWith,
 ];
 
 export const hidesDish = (plate) => SIGNS_OF_A_DISH.some((shows) => shows(plate));
+
+/** "Duck éclair" and "Turkey Manhattan" only borrow the name of a sweet or a drink. */
+export function isFigurative({ subject }) {
+  if (subject?.phrase.field !== 'name') return false;
+  const [noun, ...others] = headFirst(subject.phrase.mentions).map(({ food }) => food);
+  return isDish(noun) && ['dessert', 'drink'].includes(noun.course) && others.some(isFlesh);
+}

@@ -1,7 +1,7 @@
 import { isFood } from '../catalog/catalog.js';
 import { mentionsIn, ownPhrases, termsIn } from '../line/line.js';
 import { isJustSauce } from '../catalog/kinship.js';
-import { hidesDish, isSubstantial } from './hidden-dish.js';
+import { hidesDish, isFigurative, isSubstantial } from './hidden-dish.js';
 
 /** A description with this many foods is the dish's list of ingredients. */
 const FULL_LIST = 3;
@@ -66,6 +66,13 @@ const isOnlyAMethod = ({ dish, namedFoods, line }) =>
   namedFoods.length + mentionsIn(line.section).length <= 1 &&
   METHOD_NAME.test(dish.english ?? dish.key);
 
+/** In "Harbour stew" or "Village chicken", the only clue to the recipe is a word that tells nothing. */
+const isNicknamed = ({ line, namedFoods, course }) =>
+  line.lang === 'en' &&
+  course !== 'drink' &&
+  namedFoods.length === 1 &&
+  line.name[0]?.terms.some(({ meaning }) => IDLE.includes(meaning?.key));
+
 /** Under a title that we cannot read, "Chicken" may be a chicken anything. */
 function hasUnreadTitle({ line: { section, texts }, heading }) {
   if (heading || !hasGap(section.slice(0, 1)) || section[0].mentions.length > 0) return false;
@@ -104,10 +111,12 @@ export function understandingOf(plate, { partial }) {
   const explained = (dish || titled || !hasGap(line.name)) && described.length >= FULL_LIST - 1;
   const isBare = named.length <= 1 && (dish?.key === 'platter' || isOnlyAMethod(plate));
   const unspecified =
-    isBare || pairsWithNothing(line) || ((!dish || dish.generic) && line.name.some(isVague));
+    isBare ||
+    pairsWithNothing(line) ||
+    ((!dish || dish.generic) && (line.name.some(isVague) || isNicknamed(plate)));
   const wordsRead =
     subject && ((nameRead && !unspecified) || explained) && !ownPhrases(line).some(hidesSauce);
-  const formUnknown = !dish && (hasUnreadTitle(plate) || hidesDish(plate));
+  const formUnknown = isFigurative(plate) || (!dish && (hasUnreadTitle(plate) || hidesDish(plate)));
   const doubtful =
     partial ||
     incomplete ||

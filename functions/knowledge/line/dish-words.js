@@ -89,6 +89,20 @@ export function createDishWords({ find }, { standsFor, initials }) {
     return terms;
   }
 
+  /** In "jumbo shrimp cocktail", one word closes a food's name and opens a dish's. */
+  function withSharedWords(terms) {
+    return terms.map((term, at) => {
+      const { meaning, text, lang } = terms[at - 1] ?? {};
+      if (!term.text || lang !== 'en' || meaning?.kind !== 'ingredient' || !text.includes(' '))
+        return term;
+      const shared = text.split(' ').at(-1);
+      if (!find(shared) || !isKindOf(meaning, find(shared))) return term;
+      const name = `${shared} ${term.text}`;
+      const dish = find(name) ?? find(`${name}s`) ?? find(name.replace(/s$/, ''));
+      return dish && isDish(dish) ? { ...term, meaning: dish, unknown: false } : term;
+    });
+  }
+
   /** The "X" of Brazilian "X-Bacon". */
   function withInitial(terms, lang) {
     const [first] = terms;
@@ -100,5 +114,7 @@ export function createDishWords({ find }, { standsFor, initials }) {
   }
 
   return (terms, lang) =>
-    withMethodNames(withStyledNames(withPartedNames(withShortNames(withInitial(terms, lang)))));
+    withMethodNames(
+      withStyledNames(withPartedNames(withShortNames(withSharedWords(withInitial(terms, lang))))),
+    );
 }

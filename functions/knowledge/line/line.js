@@ -33,7 +33,9 @@ function withCookingLast(name) {
 function withoutOpeningLink(name, section) {
   const link = name[0]?.meaning?.key;
   const continuesTitle = link === 'with' && section.some(({ meaning }) => isFood(meaning));
-  return link === 'served with' || link === 'add' || continuesTitle ? name.slice(1) : name;
+  return ['served with', 'add', 'choice of'].includes(link) || continuesTitle
+    ? name.slice(1)
+    : name;
 }
 
 function isMostlyIn(lang, terms) {

@@ -63,6 +63,8 @@ export function createHeadFinder(catalog, recipes, rules) {
 
   /** Under "Cheesecakes", "Tiramisu" is a cheesecake; under "Soups", "Baked potato" is a soup. */
   function isFlavourOf(family, { food }) {
+    if (isAnyOf(food, rules.alsoFillings))
+      return holds(family.food, catalog.find('wheat flour')) && family.food.key !== 'dessert';
     const courses = rules.takeFlavours[family.food.key] ?? [];
     return courses.includes(food.course) && (!food.generic || family.food.key === 'soup');
   }

@@ -97,6 +97,9 @@ takeFlavours:
   cocktail: [dessert]
   martini: [dessert]
 
+# Sweets that are only a filling or a flavour under the title of anything made of dough or batter.
+alsoFillings: [brigadeiro, beijinho, romeu e julieta, cartola, cocada, crème brûlée, crema catalana]
+
 # What a line with no dish and no title is, when its description lists at least so many foods, one
 # from each group that it `needs`, and `opensWith` the foods of those groups. A `stacked` one has
 # "double", "triple" or pounds in its name, and names nothing but toppings. In the languages of `aloneIn`, a
@@ -173,7 +176,7 @@ vessels: [bowl, platter]
 # What a sweet family becomes when it is made of meat, fish or one of `foods`, and the reverse.
 savoury:
   foods: [onion, leek, tomato, mushroom, spinach, asparagus, zucchini, goat cheese, blue cheese]
-  dishes: { tart: savoury tart, cake: fritter, mousse: pâté }
+  dishes: { tart: savoury tart, cake: fritter, mousse: pâté, pudding: pie, chocolate truffles: croquette }
 sweet: { pie: tart, meat roulade: swiss roll, buckwheat galette: tart, puree: fruit filling }
 
 # What a food `means` beside certain dishes, or a dish of a course. Almond is not here: in a latte
@@ -210,6 +213,7 @@ standsFor:
   - { words: [bar, bars, square], means: dessert bar, after: [fruit, nut, oats] }
   - { words: [biscuit, biscuits], means: sweet biscuits, after: [chocolate, oats] }
   - { words: [loaf], means: quick bread, after: [fruit, sweet, tree nut, spice] }
+  - { words: [cocktail], means: prawn cocktail, after: [shellfish] }
   - { words: [dip], means: savoury dip, after: [fish, shellfish, chicken, herb, pickle, corn] }
   - { words: [patty, patties], means: fritter, after: [fish, shellfish, potato] }
   - { words: [flatbread], means: topped flatbread, after: [protein, cheese, vegetable, topping] }

@@ -28,7 +28,7 @@ filler:
   filler: # says nothing about what is in the dish
   vague: # says that something is not being said: "of the day", "secret"
   shape: # a form or a vessel, which in a name with no dish stands for one: "Dôme chocolat"
-  cut: # may close an English name without making it another dish: "Venison loin"
+  grade: # a cut, an origin or praise, which makes no other dish of a food: "Venison loin"
   hedge: # makes the claim beside it only an offer: "also vegan"
   producer: # follows a proper name: "Xyzzy Farms"
 
