@@ -213,7 +213,7 @@ dishes:
     course: dessert
     defining: brownie 120, ice cream 130
     usual: chocolate sauce 38, whipped cream 22
-    names: { en: brownie a la mode }
+    names: { en: brownie a la mode | fudge brownie sundae }
 
   lemon bar:
     course: dessert

@@ -306,6 +306,7 @@ dishes:
     defining: chicken breast 150, seasoned flour coating 38
     usual: vegetable oil 14, salt 2
     occasional: peanut oil
+    names: { en: crispy chicken patty | breaded chicken patty }
 
   fried chicken thigh:
     course: main

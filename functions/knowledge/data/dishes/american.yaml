@@ -629,6 +629,7 @@ dishes:
     defining: white fish 90, shrimp 65, mussel 50
     usual: clam 45, crab 40, tomato sauce 150, fish stock 170, white wine 40, sourdough 60
     occasional: squid, butter
+    names: { en: fisherman's stew }
 
   clam chowder:
     course: soup
