@@ -1034,7 +1034,7 @@ dishes:
   hawaiian pizza:
     like: pizza
     defining: ham 55, pineapple 65
-    names: { en: pizza hawaii, es: pizza hawaiana | hawaiana, fr: pizza hawaïenne, de: hawaii, nl: hawaï, sv: hawaii, pl: pizza hawajska | hawajska, cs: pizza hawai | hawai | havaj, ru: гавайская пицца, zh: 夏威夷披萨, ko: 하와이안피자, th: พิซซ่าฮาวายเอี้ยน | ฮาวายเอี้ยน, bg: пица хавай | хавайска пица, uk: гавайська }
+    names: { en: pizza hawaii, es: pizza hawaiana | hawaiana, fr: pizza hawaïenne, de: hawaii, nl: hawaï, sv: hawaii, pl: pizza hawajska | hawajska, cs: pizza hawai | hawai | havaj, ru: гавайская пицца, zh: 夏威夷披萨, ko: 하와이안피자, th: พิซซ่าฮาวายเอี้ยน | ฮาวายเอี้ยน | ฮาวาเอี้ยน, bg: пица хавай | хавайска пица, uk: гавайська }
 
   barbecue chicken pizza:
     like: pizza

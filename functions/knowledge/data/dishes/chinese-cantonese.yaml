@@ -247,7 +247,7 @@ dishes:
     defining: wonton wrapper 24
     usual: ground pork 70, shrimp 35, shiitake 8, soy sauce 4, sesame oil 2, oyster sauce 3
     occasional: tobiko, sticky rice
-    names: { en: shumai | shu mai | siew mai | shao mai | sui mai | siomai | kanom jeeb | khanom jeeb | ka nom jeeb, th: ขนมจีบ, zh: 烧卖 | 烧麦 | 干蒸, ja: シュウマイ | シューマイ | しゅうまい | 焼売, ko: 슈마이, nl: siew maai | siew mai }
+    names: { en: shumai | shu mai | siew mai | shao mai | sui mai | siomai | kanom jeeb | khanom jeeb | ka nom jeeb, th: ขนมจีบ, zh: 烧卖 | 烧麦 | 干蒸, ja: シュウマイ | シューマイ | しゅうまい | 焼売, ko: 슈마이 | 쇼마이, nl: siew maai | siew mai }
   char siu bao:
     course: starter
     method: steamed

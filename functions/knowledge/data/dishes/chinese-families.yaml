@@ -40,7 +40,7 @@ dishes:
     defining: red braising sauce 55
     usual: pork 230, vegetable oil 15
     occasional: doubanjiang, wheat flour
-    names: { en: red braised | red cooked | hong shao, zh: 红烧 | 红焖 | 酱焖 | 酱烧 | 家烧, id: angsio }
+    names: { en: red braised | red cooked | hong shao, zh: 红烧 | 红焖 | 酱焖 | 酱烧 | 家烧 | 碌, id: angsio }
   chinese braise:
     course: main
     method: stewed
@@ -75,7 +75,7 @@ dishes:
     main: cucumber
     english: cold dressed dish
     usual: cucumber 190, cold dish dressing 32, cilantro 4
-    names: { zh: 凉拌 | 拌 | 凉菜 | 冷盘 | 冷菜 | 炝拌 | 冷拼 | 温拌 | 巧拌 | 捞拌 | 舂 | 爽拌 | 手拍 }
+    names: { zh: 凉拌 | 拌 | 凉菜 | 冷盘 | 冷菜 | 炝拌 | 冷拼 | 温拌 | 巧拌 | 捞拌 | 舂 | 爽拌 | 手拍 | 捞起 }
   rice with topping:
     english: Chinese rice plate
     course: main

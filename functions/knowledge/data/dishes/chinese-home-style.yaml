@@ -389,7 +389,7 @@ dishes:
     defining: pork loin 170, potato starch 50
     usual: vegetable oil 36, sugar 38, rice vinegar 32, soy sauce 4, wok aromatics 10, salt 1.3
     occasional: egg, ketchup
-    names: { ru: гобаожоу, zh: 锅包肉, ko: 꿔바로우 }
+    names: { ru: гобаожоу, zh: 锅包肉, ko: 꿔바로우 | 꿔보로우 }
   chicken and mushroom stew:
     course: main
     method: stewed

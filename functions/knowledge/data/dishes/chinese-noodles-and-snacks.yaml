@@ -130,7 +130,7 @@ dishes:
     defining: wheat flour 50, vegetable oil 17
     usual: water 26, salt 1
     occasional: egg, milk
-    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | roti goreng, ms: cakoi, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香 | 双胞胎, ko: 유탸오 | 요우티아오 }
+    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | roti goreng, ms: cakoi, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香 | 双胞胎 | 鬼马, ko: 유탸오 | 요우티아오 }
   congee:
     course: main
     method: boiled

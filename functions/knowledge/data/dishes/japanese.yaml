@@ -10,7 +10,7 @@ dishes:
     defining: short-grain rice 270
     usual: pork 100, onion 35, japanese simmering sauce 45
     occasional: egg, nori, sesame, mayonnaise
-    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동 }
+    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동 | 동 }
   japanese grill:
     course: main
     method: grilled
@@ -48,7 +48,7 @@ dishes:
     defining: japanese simmering sauce 70
     usual: daikon 140, carrot 25
     occasional: chicken, fried tofu
-    names: { ja: 煮 | 煮物 | 煮付け | 煮付 | 煮つけ | うま煮 | 炊き合わせ | 含め煮 | 旨煮 | おばんざい | 炊いたん | 治部煮 | 吉野煮 | のっぺ | 落とし煮 | 炒り煮 | 若竹煮 }
+    names: { ja: 煮 | 煮物 | 煮付け | 煮付 | 煮つけ | うま煮 | 炊き合わせ | 含め煮 | 旨煮 | おばんざい | 炊いたん | 治部煮 | 吉野煮 | のっぺ | 炒り煮 | 若竹煮 }
   teishoku:
     course: main
     generic: true
@@ -139,7 +139,7 @@ dishes:
     defining: vegetable oil 16
     usual: chicken thigh 160, potato starch 16, wheat flour 7, soy sauce 12, sake 6, ginger 3, garlic 2
     occasional: egg, sesame oil, mayonnaise
-    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage }
+    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage }
   tonkatsu:
     course: main
     method: deep-fried
@@ -224,7 +224,7 @@ dishes:
     english: fried chicken with sweet vinegar and tartar sauce
     defining: chicken thigh 170, mayonnaise 35, egg 35
     usual: wheat flour 16, vegetable oil 18, soy sauce 14, rice vinegar 14, sugar 10
-    names: { ja: チキン南蛮, ko: 치킨난반, th: นัมบัง }
+    names: { ja: チキン南蛮, ko: 치킨난반 | 치킨남방 | 치킨남반, th: นัมบัง }
   nanbanzuke:
     course: starter
     method: deep-fried
@@ -343,7 +343,7 @@ dishes:
     defining: intestine 90
     usual: miso 16, daikon 45, shirataki 30, japanese simmering sauce 80
     occasional: tofu
-    names: { ja: もつ煮 | もつ煮込み | モツ煮 | モツ煮込み | どて焼き | どて煮 | どて串 | どて }
+    names: { ja: もつ煮 | もつ煮込み | モツ煮 | モツ煮込み | どて焼き | どて煮 | どて串 | どて | モツ煮こみ }
   gyusuji nikomi:
     course: starter
     method: stewed
@@ -720,7 +720,7 @@ dishes:
     english: fried fish cake
     defining: surimi 100
     usual: vegetable oil 7, soy sauce 5, ginger 2
-    names: { ja: さつま揚げ | さつま揚 | じゃこ天 }
+    names: { ja: さつま揚げ | さつま揚 | じゃこ天 | がんす }
   miso soup:
     course: soup
     method: boiled
@@ -1038,7 +1038,7 @@ dishes:
     english: egg-topped simmered dish
     defining: egg 100
     usual: chicken 60, onion 40, japanese simmering sauce 75
-    names: { ja: 卵とじ | 玉子とじ | とじ | 柳川 | 親子煮 | とじ煮 }
+    names: { ja: 卵とじ | 玉子とじ | とじ | 柳川 | 親子煮 | とじ煮 | 落とし煮 }
   choregi salad:
     course: salad
     method: raw

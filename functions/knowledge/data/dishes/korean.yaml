@@ -1854,7 +1854,7 @@ dishes:
     english: black bean noodles with sweet and sour pork
     course: main
     defining: jajangmyeon 420, tangsuyuk 170
-    names: { ko: 탕짜면 }
+    names: { ko: 탕짜면 | 탕짬짜 }
 
   tangjjammyeon:
     english: spicy seafood noodles with sweet and sour pork
@@ -1866,7 +1866,7 @@ dishes:
     english: black bean noodles with fried rice
     course: main
     defining: jajangmyeon 380, fried rice 230
-    names: { ko: 볶짜면 }
+    names: { ko: 볶짜면 | 볶짬면 }
 
   tangbokbap:
     english: fried rice with sweet and sour pork

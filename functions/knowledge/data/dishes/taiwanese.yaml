@@ -49,7 +49,7 @@ dishes:
     defining: oyster 70, egg 60
     usual: tapioca starch 26, water 50, leafy greens 30, lard 17, sweet chili sauce 25, soy sauce 6
     occasional: miso, peanut, fish sauce
-    names: { en: orh luak, th: ออลั่วะ, zh: 蚵仔煎 | 蚝烙 | 蚝煎 | 海蛎煎 | 蚝饼, ms: oh chien | oh chien tiram | or chien }
+    names: { en: orh luak, th: ออลั่วะ, zh: 蚵仔煎 | 蚝烙 | 蚝煎 | 海蛎煎 | 蚝饼 | 蚝仔烙 | 蚝仔饼 | 蚝仔煎 | 蚝仔煎蛋, ms: oh chien | oh chien tiram | or chien }
   oyster vermicelli:
     course: main
     method: boiled

@@ -203,7 +203,7 @@ dishes:
     defining: tamarind 18, red curry paste 25, water 280
     usual: white fish 50, shrimp 70, green papaya 90, fish sauce 16, palm sugar 10
     occasional: egg
-    names: { en: sour curry | kaeng som, th: แกงส้ม | แกงเหลือง | แป๊ะซะ }
+    names: { en: sour curry | kaeng som, th: แกงส้ม | แกงเหลือง | แป๊ะซะ, ms: kengsom | keng som | kaengsom }
   gaeng hang lay:
     course: main
     method: stewed
@@ -271,7 +271,7 @@ dishes:
     like: tom yum
     english: Thai hot and sour shrimp soup
     defining: shrimp 85
-    names: { en: tom yum kung | tom yam kung | tom yam gung | tom yum koong, ru: том ям кунг, th: ต้มยำกุ้ง, ja: トムヤムクン, ko: 똠얌꿍 }
+    names: { en: tom yum kung | tom yam kung | tom yam gung | tom yum koong, ru: том ям кунг, th: ต้มยำกุ้ง, ja: トムヤムクン, ko: 똠얌꿍 | 똠양꿍 }
   tom yum nam khon:
     like: tom yum
     english: creamy Thai hot and sour soup

@@ -489,7 +489,7 @@ dishes:
     defining: shrimp 115
     usual: lard 9, egg white 9, fish sauce 5, sugar 5, nuoc cham 28
     occasional: peanut
-    names: { en: sugarcane shrimp, vi: chạo tôm }
+    names: { en: sugarcane shrimp, vi: chạo tôm, th: กุ้งพันอ้อย }
   goi:
     course: salad
     generic: true
@@ -584,7 +584,7 @@ dishes:
     course: drink
     defining: coffee 110, condensed milk 38
     usual: ice 130
-    names: { en: vietnamese coffee | ca phe sua da, vi: cà phê sữa đá | cà phê sữa | cafe sữa | nâu đá | bạc xỉu | bạc sỉu | cafe sữa đá | cà phê nâu | cf sữa | cafe nâu | cà phê cốt dừa | cà phê dừa, zh: 越南咖啡 | 越式咖啡, ko: 연유커피 }
+    names: { en: vietnamese coffee | ca phe sua da, vi: cà phê sữa đá | cà phê sữa | cafe sữa | nâu đá | bạc xỉu | bạc sỉu | cafe sữa đá | cà phê nâu | cf sữa | cafe nâu | cà phê cốt dừa | cà phê dừa | phê sữa, zh: 越南咖啡 | 越式咖啡, ko: 연유커피 }
   egg coffee:
     course: drink
     defining: coffee 90, egg yolk 32

@@ -180,7 +180,7 @@ pork floss:
   tags: [processed]
   role: topping
   serving: 15
-  names: { en: meat floss | rousong, th: หมูหยอง, vi: chà bông | ruốc thịt | ruốc heo | chà bông heo | chà bông gà | ruốc gà, zh: 肉松 }
+  names: { en: meat floss | rousong, th: หมูหยอง | หยอง, vi: chà bông | ruốc thịt | ruốc heo | chà bông heo | chà bông gà | ruốc gà, zh: 肉松 }
 
 luncheon meat:
   is: cured meat
@@ -197,7 +197,7 @@ sausage:
   sometimes: [gluten, soy, dairy, mustard, sulphites]
   tags: [processed]
   serving: 90
-  names: { en: sausage meat | sausage patty | sausage link | sausage crumbles | wurst | snag | saus | sausg | links sausage | boudin | chaurice | conecuh | red hots | texas hot guts | crepinette | saucisse | morteau | diots | little smokies | lil smokies | smokies | forcemeat | toulouse | knoblewurst | sausage crumble, es: salchicha | salchi, fr: saucisse, it: salsiccia | salsicce | pastin, de: wurst | würste | würstchen | würstl | würstel | wursteinlage, pt: linguiça | salsicha, nl: worst | worstje | saucijs, sv: korv, pl: kiełbasa | kiełbaski, cs: klobása | klobásky, ru: колбаса | колбаски, uk: ковбаса | ковбаски, bg: наденица | карначе | наденички | вурст | вурстчета | наденичка, el: λουκάνικο | λουκάνικα, tr: sosis | sosisli, ar: نقانق | سوسيس | هوت دوق, he: נקניקיה | נקניקיות | נקניק | צ'וריסוס, hi: सॉसेज, th: ไส้กรอก, vi: xúc xích | xúc xích xông khói | hồ lô, id: sosis | sossis | sozis | kanzler, ms: sosej | sosej jumbo | hotdog sosej | sosis, zh: 香肠 | 肉肠 | 烤肠 | 手掰肠 | 亲亲肠 | 脆皮肠 | 台湾肠 | 鸡尾肠 | 司华力肠, ja: ソーセージ | 腸詰 | フランク, ko: 소세지바 | 살시챠 }
+  names: { en: sausage meat | sausage patty | sausage link | sausage crumbles | wurst | snag | saus | sausg | links sausage | boudin | chaurice | conecuh | red hots | texas hot guts | crepinette | saucisse | morteau | diots | little smokies | lil smokies | smokies | forcemeat | toulouse | knoblewurst | sausage crumble, es: salchicha | salchi, fr: saucisse, it: salsiccia | salsicce | pastin, de: wurst | würste | würstchen | würstl | würstel | wursteinlage, pt: linguiça | salsicha, nl: worst | worstje | saucijs, sv: korv, pl: kiełbasa | kiełbaski, cs: klobása | klobásky, ru: колбаса | колбаски, uk: ковбаса | ковбаски, bg: наденица | карначе | наденички | вурст | вурстчета | наденичка, el: λουκάνικο | λουκάνικα, tr: sosis | sosisli, ar: نقانق | سوسيس | هوت دوق, he: נקניקיה | נקניקיות | נקניק | צ'וריסוס, hi: सॉसेज, th: ไส้กรอก | ซอสเซจ, vi: xúc xích | xúc xích xông khói | hồ lô, id: sosis | sossis | sozis | kanzler, ms: sosej | sosej jumbo | hotdog sosej | sosis, zh: 香肠 | 肉肠 | 烤肠 | 手掰肠 | 亲亲肠 | 脆皮肠 | 台湾肠 | 鸡尾肠 | 司华力肠, ja: ソーセージ | 腸詰 | フランク, ko: 소세지바 | 살시챠 }
 
 pork sausage:
   is: sausage
@@ -269,7 +269,7 @@ frankfurter:
   per100g: { kcal: 290, protein: 10.3, carb: 4.2, fat: 25.8, fibre: 0, sugar: 0, sodium: 1090 }
   sometimes: [celery]
   serving: 75
-  names: { en: frank | vienna sausage | wiener | hot dog sausage | bockwurst | knockwurst | knackwurst | wurstel | cocktail sausage | hebrew national | sabrett | vienna beef | weenie | weiner | snap dog | kosher dog | all beef frank, es: frankfurt | vienesa, fr: saucisse de francfort | knack | saucisse de strasbourg, it: würstel, de: wiener würstchen | bockwurst | wienerle | knacker | frankfurter würstchen | saiten | saitenwürstle | saitenwurst | sacherwürstel, pt: salsicha de frankfurt | salsichão, nl: knakworst | cervela, sv: prinskorv | wienerkorv, pl: parówka | parówki | frankfurterki, cs: párek | párky | špekáček | buřt | frankfurtská | párečky, ru: сосиска | сосиски | сарделька, uk: сосиска | сосиски | сарделька, bg: кренвирш, el: λουκάνικο φρανκφούρτης, tr: frankfurter sosis, ar: فرانكفورتر, he: נקניקיית פרנקפורטר, hi: फ्रैंकफर्टर, th: แฟรงค์เฟิร์ตเตอร์, vi: xúc xích đức, id: sosis frankfurter, ms: sosej frankfurter, zh: 火腿肠 | 热狗肠, ja: ウインナー | ウィンナー | フランクフルト }
+  names: { en: frank | vienna sausage | wiener | hot dog sausage | bockwurst | knockwurst | knackwurst | wurstel | cocktail sausage | hebrew national | sabrett | vienna beef | weenie | weiner | snap dog | kosher dog | all beef frank, es: frankfurt | vienesa, fr: saucisse de francfort | knack | saucisse de strasbourg, it: würstel, de: wiener würstchen | bockwurst | wienerle | knacker | frankfurter würstchen | saiten | saitenwürstle | saitenwurst | sacherwürstel, pt: salsicha de frankfurt | salsichão, nl: knakworst | cervela, sv: prinskorv | wienerkorv, pl: parówka | parówki | frankfurterki, cs: párek | párky | špekáček | buřt | frankfurtská | párečky, ru: сосиска | сосиски | сарделька, uk: сосиска | сосиски | сарделька, bg: кренвирш, el: λουκάνικο φρανκφούρτης, tr: frankfurter sosis, ar: فرانكفورتر, he: נקניקיית פרנקפורטר, hi: फ्रैंकफर्टर, th: แฟรงค์เฟิร์ตเตอร์, vi: xúc xích đức, id: sosis frankfurter, ms: sosej frankfurter, zh: 火腿肠 | 热狗肠, ja: ウインナー | ウィンナー | フランクフルト, ko: 프랭크 }
 
 cheese sausage:
   is: sausage

@@ -19,7 +19,7 @@ salmon:
   is: fish
   usda: 175168
   per100g: { kcal: 206, protein: 22.1, carb: 0, fat: 12.4, fibre: 0, sugar: 0, sodium: 61 }
-  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego | salmó, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน | แซม่อน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン, ko: 연어 | 사케동 | 살몬 }
+  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego | salmó, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน | แซม่อน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン, ko: 연어 | 사케동 | 살몬 | 살모네 }
 
 smoked salmon:
   is: salmon
@@ -85,7 +85,7 @@ yellowtail:
   usda: 174248
   per100g: { kcal: 187, protein: 29.7, carb: 0, fat: 6.7, fibre: 0, sugar: 0, sodium: 50 }
   serving: 110
-  names: { en: hamachi | buri | amberjack | kanpachi | kampachi | hiramasa | kingfish | yellow tail, es: pez limón | medregal | serviola | lecha | lechola | vidriola | sirviola, fr: sériole, it: ricciola, de: gelbschwanzmakrele, pt: olho-de-boi | lírio | olhete, nl: geelstaart, sv: gulfenad seriola, pl: seriola, cs: kranas japonský, ru: лакедра | желтохвост | хамачи, uk: жовтохвіст, bg: жълтоопашка, el: μαγιάτικο, tr: akya, ar: هاماتشي, he: אינטיאס | ילוטייל | המאצ'י | טרחון, hi: हमाची, th: ฮามาจิ | เยลโล่เทล | ปลาบุรี, vi: cá cam, id: ikan hamachi, ms: ikan hamachi, zh: 鰤鱼 | 油甘鱼 | 红甘, ja: ぶり | ブリ | 鰤 | はまち | ハマチ | かんぱち | カンパチ | ヒラマサ | いなだ | イナダ | わらさ | 勘八 | 間八 | ひらまさ | 寒ぶり | つばす, ko: 방어 | 부시리 }
+  names: { en: hamachi | buri | amberjack | kanpachi | kampachi | hiramasa | kingfish | yellow tail, es: pez limón | medregal | serviola | lecha | lechola | vidriola | sirviola, fr: sériole, it: ricciola, de: gelbschwanzmakrele, pt: olho-de-boi | lírio | olhete, nl: geelstaart, sv: gulfenad seriola, pl: seriola, cs: kranas japonský, ru: лакедра | желтохвост | хамачи, uk: жовтохвіст, bg: жълтоопашка, el: μαγιάτικο, tr: akya, ar: هاماتشي, he: אינטיאס | ילוטייל | המאצ'י | טרחון, hi: हमाची, th: ฮามาจิ | เยลโล่เทล | ปลาบุรี, vi: cá cam, id: ikan hamachi, ms: ikan hamachi, zh: 鰤鱼 | 油甘鱼 | 红甘, ja: ぶり | ブリ | 鰤 | はまち | ハマチ | かんぱち | カンパチ | ヒラマサ | いなだ | イナダ | わらさ | 勘八 | 間八 | ひらまさ | 寒ぶり | つばす | ひらす, ko: 방어 | 부시리 }
 
 mackerel:
   is: fish
@@ -671,7 +671,7 @@ fish ball:
   sometimes: [egg, gluten, soy, shellfish]
   tags: [processed]
   serving: 90
-  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น, vi: cá viên | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼饼 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 鱼籽福袋 | 鱼子包 | 片头, ja: つみれ | すり身, ko: 피쉬볼 }
+  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น, vi: cá viên | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan | lokcing | lokcin | lokching, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼饼 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 鱼籽福袋 | 鱼子包 | 片头, ja: つみれ | すり身, ko: 피쉬볼 }
 
 kamaboko:
   is: fish

@@ -429,7 +429,7 @@ banana:
   per100g: { kcal: 89, protein: 1.1, carb: 22.8, fat: 0.3, fibre: 2.6, sugar: 12.2, sodium: 1 }
   tags: [starchy]
   serving: 90
-  names: { en: kela | nanner | banana chips, es: plátano | banana | banano | guineo, fr: banane, it: banana, de: banane | bananen, pt: banana, nl: banaan | bananen, sv: banan, pl: banan | bananowy, cs: banán | banánový, ru: банан | банановый, uk: банан | банановий, bg: банан, el: μπανάνα, tr: muz | muzlu, ar: موز, he: בננה, hi: केला | बनाना, th: กล้วย | กล้วยหอม | บานาน่า, vi: chuối, id: pisang, ms: pisang, zh: 香蕉, ja: バナナ, ko: 바나나 }
+  names: { en: kela | nanner | banana chips, es: plátano | banana | banano | guineo, fr: banane, it: banana, de: banane | bananen, pt: banana, nl: banaan | bananen, sv: banan, pl: banan | bananowy, cs: banán | banánový, ru: банан | банановый, uk: банан | банановий, bg: банан, el: μπανάνα, tr: muz | muzlu, ar: موز, he: בננה, hi: केला | बनाना, th: กล้วย | กล้วยหอม | บานาน่า, vi: chuối, id: pisang | pisang kepok | pisang tanduk | pisang uli, ms: pisang, zh: 香蕉, ja: バナナ, ko: 바나나 }
 
 mango:
   is: fruit

@@ -177,7 +177,7 @@ pandan:
   nearest: true
   per100g: { kcal: 99, protein: 1.8, carb: 25.3, fat: 0.5, fibre: 0, sugar: 0, sodium: 6 }
   serving: 2
-  names: { en: pandan leaf | screwpine | pandanus | kewra, th: ใบเตย, vi: lá dứa | lá nếp, id: pandan, ms: pandan, zh: 斑斓 | 班兰 | 香兰 }
+  names: { en: pandan leaf | screwpine | pandanus | kewra, th: ใบเตย | เตย, vi: lá dứa | lá nếp, id: pandan, ms: pandan, zh: 斑斓 | 班兰 | 香兰 }
 
 shiso:
   is: herb
@@ -185,7 +185,7 @@ shiso:
   nearest: true
   per100g: { kcal: 23, protein: 3.2, carb: 2.7, fat: 0.6, fibre: 1.6, sugar: 0.3, sodium: 4 }
   serving: 2
-  names: { en: perilla | perilla leaf | ooba | oba leaf | sesame leaf | kkaennip, vi: tía tô | kinh giới, zh: 紫苏, ja: しそ | 大葉 | 紫蘇 | シソ | 青じそ | ゆかり, ko: 깻잎 }
+  names: { en: perilla | perilla leaf | ooba | oba leaf | sesame leaf | kkaennip, vi: tía tô | kinh giới, zh: 紫苏, ja: しそ | 大葉 | 紫蘇 | シソ | 青じそ | ゆかり, ko: 깻잎, th: ชิโสะ | ใบโอบะ }
 
 vietnamese coriander:
   is: herb
@@ -260,7 +260,7 @@ salt:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 38758 }
   role: seasoning
   serving: 1
-  names: { en: sea salt | rock salt | kosher salt | fleur de sel | himalayan salt | maldon | black salt | flaky salt | shio | sel gris | pink salt | smoked salt | salt crust | salt baked | saline | brine | salt flakes | sal de gusano | halen mon, es: sal | sal de mar | sal marina, fr: sel | fleur de sel | sel de mer, it: sale | sale di mare | sale marino | fior di sale | fiocchi di sale, de: salz | meersalz, pt: sal | flor de sal | sal rosa | sal do himalaia | sal grosso | sal de parrilla, nl: zout | zeezout, sv: salt | havssalt, pl: sól | solą, cs: sůl | solí | mořská sůl | mořskou solí, ru: соль | морская соль, uk: сіль, bg: сол | морска сол, el: αλάτι, tr: tuz, ar: ملح, he: מלח, hi: नमक, th: เกลือ | เกลือทะเล, vi: muối, id: garam | garem, ms: garam, zh: 盐 | 海盐, ja: 塩 | しお | ソルト | 岩塩, ko: 소금 | 솔트 | 솔티드 }
+  names: { en: sea salt | rock salt | kosher salt | fleur de sel | himalayan salt | maldon | black salt | flaky salt | shio | sel gris | pink salt | smoked salt | salt crust | salt baked | saline | brine | salt flakes | sal de gusano | halen mon, es: sal | sal de mar | sal marina, fr: sel | fleur de sel | sel de mer, it: sale | sale di mare | sale marino | fior di sale | fiocchi di sale, de: salz | meersalz, pt: sal | flor de sal | sal rosa | sal do himalaia | sal grosso | sal de parrilla, nl: zout | zeezout, sv: salt | havssalt, pl: sól | solą, cs: sůl | solí | mořská sůl | mořskou solí, ru: соль | морская соль, uk: сіль, bg: сол | морска сол, el: αλάτι, tr: tuz, ar: ملح, he: מלח, hi: नमक, th: เกลือ | เกลือทะเล, vi: muối, id: garam | garem, ms: garam, zh: 盐 | 海盐, ja: 塩 | しお | ソルト | 岩塩, ko: 소금 | 솔트 | 솔티드 | 시오 }
 
 black pepper:
   is: spice
@@ -624,7 +624,7 @@ wasabi:
   per100g: { kcal: 292, protein: 2.2, carb: 46.1, fat: 10.9, fibre: 6.1, sugar: 13.2, sodium: 3390 }
   sometimes: [mustard]
   serving: 4
-  names: { en: wasabi paste | japanese horseradish, ru: васаби, uk: васабі, bg: уасаби, el: γουασάμπι, ar: واسابي, he: וואסבי | ווסאבי | ואסאבי, th: วาซาบิ, zh: 山葵 | 青芥辣 | 青芥末, ja: わさび | ワサビ | 山葵, ko: 와사비 | 고추냉이 }
+  names: { en: wasabi paste | japanese horseradish, ru: васаби, uk: васабі, bg: уасаби, el: γουασάμπι, ar: واسابي, he: וואסבי | ווסאבי | ואסאבי, th: วาซาบิ, zh: 山葵 | 青芥辣 | 青芥末, ja: わさび | ワサビ | 山葵, ko: 와사비 | 고추냉이 | 와사 }
 
 curry powder:
   is: spice

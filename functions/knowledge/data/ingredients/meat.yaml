@@ -111,7 +111,7 @@ brisket:
   is: beef
   usda: 21417100
   per100g: { kcal: 231, protein: 29.4, carb: 0, fat: 12, fibre: 0, sugar: 0, sodium: 377 }
-  names: { en: beef brisket | brisket point | brisket flat | moist brisket | chopped beef, es: pecho de res | suadero, fr: poitrine de bœuf, it: punta di petto, de: rinderbrust | ochsenbrust, pt: peito bovino | cupim, nl: runderborst | klapstuk, sv: oxbringa, pl: mostek wołowy | mostek, cs: hovězí hrudí, ru: брискет | говяжья грудинка, uk: брискет, bg: брискет | телешки гърди, el: στήθος μοσχαρίσιο, tr: dana döş | döş, ar: بريسكت, he: בריסקט, hi: ब्रिस्केट, th: บริสเก็ต, vi: gầu | gàu | vè | gầu bò | nạm bò | ức bò, id: sandung lamur, ms: dada lembu, zh: 牛腩 | 胸口朥 | 胸口油 | 牛胸口 | 牛胸 | 坑腩 | 崩沙腩 | 筋腩 | 牛筋腩, ja: ブリスケット, ko: 양지 | 브리스킷 }
+  names: { en: beef brisket | brisket point | brisket flat | moist brisket | chopped beef, es: pecho de res | suadero, fr: poitrine de bœuf, it: punta di petto, de: rinderbrust | ochsenbrust, pt: peito bovino | cupim, nl: runderborst | klapstuk, sv: oxbringa, pl: mostek wołowy | mostek, cs: hovězí hrudí, ru: брискет | говяжья грудинка, uk: брискет, bg: брискет | телешки гърди, el: στήθος μοσχαρίσιο, tr: dana döş | döş, ar: بريسكت, he: בריסקט, hi: ब्रिस्केट, th: บริสเก็ต, vi: gầu | gàu | vè | gầu bò | nạm bò | ức bò, id: sandung lamur, ms: dada lembu, zh: 牛腩 | 胸口朥 | 胸口油 | 牛胸口 | 牛胸 | 坑腩 | 崩沙腩 | 筋腩 | 牛筋腩, ja: ブリスケット | こうね, ko: 양지 | 브리스킷 }
 
 short rib:
   is: beef
@@ -193,7 +193,7 @@ pork belly:
   usda: 22708020
   per100g: { kcal: 404, protein: 26.6, carb: 0, fat: 32.2, fibre: 0, sugar: 0, sodium: 448 }
   serving: 140
-  names: { en: belly pork | belly of pork | side pork | butabara | rillons, es: panceta | panza de cerdo | tocino ibérico | cansalada, fr: poitrine de porc, it: pancia di maiale, de: schweinebauch | bauchfleisch | wammerl | schweinsbauch, pt: barriga de porco | entremeada, nl: buikspek | varkensbuik | speklap | speklapjes | fo lam, sv: sidfläsk | fläsksida | grissida | rimmat fläsk, pl: boczek wieprzowy, cs: bůček | vepřový bok, ru: свиная грудинка | грудинка, uk: свиняча грудинка | підчеревина | бочок | почеревина | підчеревок, bg: свински гърди | гърдички | сланинка, el: πανσέτα | πανσετάκια, tr: domuz göbeği, ar: بطن الخنزير, he: בטן חזיר, hi: पोर्क बेली, th: หมูสามชั้น | สามชั้น, vi: ba chỉ | ba rọi | thịt ba chỉ | ba rọi heo | ba chỉ heo | ba chỉ lợn, id: samcan, ms: perut babi, zh: 五花肉 | 五花 | 腩肉 | 三层肉 | 猪腩, ja: 豚バラ | 豚ばら, ko: 삼겹 | 오겹살 | 대패삼겹 | 대패 | 오겹 | 냉삼 | 통삼겹 | 목삼겹 | 벌집삼겹 }
+  names: { en: belly pork | belly of pork | side pork | butabara | rillons, es: panceta | panza de cerdo | tocino ibérico | cansalada, fr: poitrine de porc, it: pancia di maiale, de: schweinebauch | bauchfleisch | wammerl | schweinsbauch, pt: barriga de porco | entremeada, nl: buikspek | varkensbuik | speklap | speklapjes | fo lam, sv: sidfläsk | fläsksida | grissida | rimmat fläsk, pl: boczek wieprzowy, cs: bůček | vepřový bok, ru: свиная грудинка | грудинка, uk: свиняча грудинка | підчеревина | бочок | почеревина | підчеревок, bg: свински гърди | гърдички | сланинка, el: πανσέτα | πανσετάκια, tr: domuz göbeği, ar: بطن الخنزير, he: בטן חזיר, hi: पोर्क बेली, th: หมูสามชั้น | สามชั้น, vi: ba chỉ | ba rọi | thịt ba chỉ | ba rọi heo | ba chỉ heo | ba chỉ lợn, id: samcan, ms: perut babi, zh: 五花肉 | 五花 | 腩肉 | 三层肉 | 猪腩, ja: 豚バラ | 豚ばら | バラ, ko: 삼겹 | 오겹살 | 대패삼겹 | 대패 | 오겹 | 냉삼 | 통삼겹 | 목삼겹 | 벌집삼겹 | 삽겹살 }
 
 pork loin:
   is: pork
@@ -269,7 +269,7 @@ pig ear:
   per100g: { kcal: 236, protein: 26.2, carb: 0, fat: 13.8, fibre: 0, sugar: 0, sodium: 364 }
   tags: [offal]
   serving: 80
-  names: { en: pig's ear | pork ear, es: oreja, pt: orelha, ru: свиные уши, uk: свинячі вуха | вуха, bg: свински уши | уши | ушички, vi: tai heo | tai | tai lợn | lỗ tai heo | mũi heo, zh: 猪耳 | 耳丝 | 耳尖 | 耳片 | 猪耳朵 | 顺风耳, ja: ミミガー }
+  names: { en: pig's ear | pork ear, es: oreja, pt: orelha, ru: свиные уши, uk: свинячі вуха | вуха, bg: свински уши | уши | ушички, vi: tai heo | tai | tai lợn | lỗ tai heo | mũi heo, zh: 猪耳 | 耳丝 | 耳尖 | 耳片 | 猪耳朵 | 顺风耳, ja: ミミガー, th: หูหมู }
 
 pork rind:
   is: pork
@@ -375,7 +375,7 @@ horse meat:
   is: red meat
   usda: 175087
   per100g: { kcal: 175, protein: 28.1, carb: 0, fat: 6.1, fibre: 0, sugar: 0, sodium: 55 }
-  names: { en: horse | horsemeat | donkey, es: caballo | potro, fr: viande de cheval, it: cavallo | asino | puledro | pastissada | sfilacci | pezzetti di cavallo, de: pferdefleisch, nl: paardenvlees, ru: конина | казы, vi: thịt ngựa, zh: 马肉, ja: 馬肉 | 桜肉 | 赤身馬肉, ko: 말고기, sv: häst }
+  names: { en: horse | horsemeat | donkey, es: caballo | potro, fr: viande de cheval, it: cavallo | asino | puledro | pastissada | sfilacci | pezzetti di cavallo, de: pferdefleisch, nl: paardenvlees, ru: конина | казы, vi: thịt ngựa, zh: 马肉, ja: 馬肉 | 桜肉 | 赤身馬肉 | 馬, ko: 말고기, sv: häst }
 
 kangaroo:
   is: game

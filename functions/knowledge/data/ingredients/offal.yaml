@@ -7,7 +7,7 @@ offal:
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
   tags: [offal]
   serving: 110
-  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا, he: חלקי פנים | טחול, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
+  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا, he: חלקי פנים | טחול, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด | ตือฮวน, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
 
 liver:
   is: offal
@@ -105,7 +105,7 @@ testicle:
   usda: 25140110
   nearest: true
   per100g: { kcal: 124, protein: 22.5, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 366 }
-  names: { en: rocky mountain oysters | prairie oysters | calf fries | lamb fries | criadillas, es: criadillas, tr: koç yumurtası | billur, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 }
+  names: { en: rocky mountain oysters | prairie oysters | calf fries | lamb fries | criadillas, es: criadillas, tr: koç yumurtası | billur, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 | 牛宝 }
 
 brain:
   is: offal
@@ -126,7 +126,7 @@ beef tendon:
   per100g: { kcal: 201, protein: 33.7, carb: 0, fat: 6.4, fibre: 0, sugar: 0, sodium: 64 }
   tags: [offal]
   serving: 70
-  names: { en: soft tendon | gyusuji | tendon, th: เอ็นวัว | เอ็น | เอ็นแก้ว, vi: gân | gân bò, id: urat | kikil | tunjang | cecek, zh: 牛筋 | 蹄筋 | 板筋 | 筋 | 筋头巴脑 | 筋头, ja: 牛すじ | 牛スジ | すじ, ko: 도가니 | 스지, ms: urat | urat keting | tunjang }
+  names: { en: soft tendon | gyusuji | tendon, th: เอ็นวัว | เอ็น | เอ็นแก้ว, vi: gân | gân bò, id: urat | kikil | tunjang | cecek, zh: 牛筋 | 蹄筋 | 板筋 | 筋 | 筋头巴脑 | 筋头, ja: 牛すじ | 牛スジ | すじ, ko: 도가니 | 스지, ms: urat | urat keting | tunjang | ketin | keting }
 
 bone marrow:
   is: beef

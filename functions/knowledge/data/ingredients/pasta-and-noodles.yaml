@@ -266,7 +266,7 @@ wheat noodles:
   sometimes: [egg]
   tags: [refined]
   serving: 220
-  names: { en: shanghai noodles | mian | misua | mee sua, es: fideos de trigo, fr: nouilles de blé, it: noodles di grano, de: weizennudeln, pt: macarrão de trigo, nl: tarwenoedels, sv: vetenudlar, pl: makaron pszenny, cs: pšeničné nudle, ru: пшеничная лапша, uk: пшенична локшина, bg: пшенични нудъли, el: νουντλς σίτου, tr: buğday eriştesi, ar: نودلز القمح | رشتة | رشتاية, he: אטריות חיטה, hi: आटा नूडल्स, th: หมี่ซั่ว, vi: mì | mỳ, id: mie | misoa, ms: mee, zh: 面条 | 面线 | 面片 | 挂面, ja: 麺 | めん | メン, ko: 면 | 생면 | 중화면 | 쫄면사리 | 칼국수사리 }
+  names: { en: shanghai noodles | mian | misua | mee sua, es: fideos de trigo, fr: nouilles de blé, it: noodles di grano, de: weizennudeln, pt: macarrão de trigo, nl: tarwenoedels, sv: vetenudlar, pl: makaron pszenny, cs: pšeničné nudle, ru: пшеничная лапша, uk: пшенична локшина, bg: пшенични нудъли, el: νουντλς σίτου, tr: buğday eriştesi, ar: نودلز القمح | رشتة | رشتاية, he: אטריות חיטה, hi: आटा नूडल्स, th: หมี่ซั่ว | หมี่สั่ว, vi: mì | mỳ, id: mie | misoa, ms: mee, zh: 面条 | 面线 | 面片 | 挂面, ja: 麺 | めん | メン, ko: 면 | 생면 | 중화면 | 쫄면사리 | 칼국수사리 }
 
 egg noodles:
   is: wheat noodles

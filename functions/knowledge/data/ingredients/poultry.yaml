@@ -133,7 +133,7 @@ quail:
   usda: 24403100
   per100g: { kcal: 226, protein: 25, carb: 0, fat: 14, fibre: 0, sugar: 0, sodium: 214 }
   serving: 130
-  names: { es: codorniz, fr: caille, it: quaglia, de: wachtel, pt: codorna | codorniz, nl: kwartel, sv: vaktel, pl: przepiórka, cs: křepelka, ru: перепёлка | перепел, uk: перепілка, bg: пъдпъдък, el: ορτύκι, tr: bıldırcın, ar: سمان | فري, he: שליו, hi: बटेर, th: นกกระทา, vi: chim cút | cút | chim | chim sẻ | se sẻ, id: puyuh, ms: puyuh | burung puyuh, zh: 鹌鹑, ja: うずら | ウズラ, ko: 메추리 }
+  names: { es: codorniz, fr: caille, it: quaglia, de: wachtel, pt: codorna | codorniz, nl: kwartel, sv: vaktel, pl: przepiórka, cs: křepelka, ru: перепёлка | перепел, uk: перепілка, bg: пъдпъдък, el: ορτύκι, tr: bıldırcın, ar: سمان | فري, he: שליו, hi: बटेर, th: นกกระทา | นก, vi: chim cút | cút | chim | chim sẻ | se sẻ, id: puyuh, ms: puyuh | burung puyuh, zh: 鹌鹑, ja: うずら | ウズラ, ko: 메추리 }
 
 pigeon:
   is: poultry

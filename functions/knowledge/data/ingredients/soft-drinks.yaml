@@ -5,7 +5,7 @@ water:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: drink
   serving: 330
-  names: { en: still water | mineral water | bottled water | spring water | tap water | evian | acqua panna | dasani | aquafina | fiji water | smartwater | voss | volvic | buxton | highland spring | poland spring | h2o | saratoga water | mountain valley | bisleri | kinley, es: agua | agua mineral | agua sin gas, fr: eau | eau minérale | eau plate, it: acqua | acqua naturale | acqua minerale, de: wasser | mineralwasser | tafelwasser | stilles wasser, pt: água | água mineral, nl: water | mineraalwater | spa blauw | chaudfontaine | sourcy | spa, sv: vatten | mineralvatten, pl: woda | woda mineralna | cisowianka | kropla beskidu | nałęczowianka | żywiec zdrój, cs: voda | minerálka | rajec | bonaqua | aquila, ru: вода | минеральная вода | бонаква | аква минерале, uk: вода | мінеральна вода | моршинська, bg: вода | минерална вода | банкя | девин | горна баня | бачково | велинград, el: νερό | ζαγόρι | ζαρός, tr: su, ar: ماء | مياه | مياه معدنية, he: מים | מים מינרליים | נביעות | מי עדן, hi: पानी | मिनरल वाटर | वाटर, th: น้ำเปล่า | น้ำดื่ม | น้ำแร่, vi: nước suối | nước lọc | nước khoáng | aquafina | lavie | la vie | dasani | vĩnh hảo | khoáng | khoáng lạt, id: air mineral | air putih | air | aqua | le minerale | air es, ms: air kosong | air mineral | air suam | air | ais kosong | sky juice | mineral, zh: 矿泉水 | 纯净水 | 水 | 农夫山泉 | 怡宝 | 山泉水, ja: 水 | ミネラルウォーター | お水 | ウォーター | お冷 | お冷や | チェイサー, ko: 생수 | 물 }
+  names: { en: still water | mineral water | bottled water | spring water | tap water | evian | acqua panna | dasani | aquafina | fiji water | smartwater | voss | volvic | buxton | highland spring | poland spring | h2o | saratoga water | mountain valley | bisleri | kinley, es: agua | agua mineral | agua sin gas, fr: eau | eau minérale | eau plate, it: acqua | acqua naturale | acqua minerale, de: wasser | mineralwasser | tafelwasser | stilles wasser, pt: água | água mineral, nl: water | mineraalwater | spa blauw | chaudfontaine | sourcy | spa, sv: vatten | mineralvatten, pl: woda | woda mineralna | cisowianka | kropla beskidu | nałęczowianka | żywiec zdrój, cs: voda | minerálka | rajec | bonaqua | aquila, ru: вода | минеральная вода | бонаква | аква минерале, uk: вода | мінеральна вода | моршинська, bg: вода | минерална вода | банкя | девин | горна баня | бачково | велинград, el: νερό | ζαγόρι | ζαρός, tr: su, ar: ماء | مياه | مياه معدنية, he: מים | מים מינרליים | נביעות | מי עדן, hi: पानी | मिनरल वाटर | वाटर, th: น้ำเปล่า | น้ำดื่ม | น้ำแร่, vi: nước suối | nước lọc | nước khoáng | aquafina | lavie | la vie | dasani | vĩnh hảo | khoáng | khoáng lạt, id: air mineral | air putih | air | aqua | le minerale | air es, ms: air kosong | air mineral | air suam | air | ais kosong | sky juice | mineral, zh: 矿泉水 | 纯净水 | 水 | 农夫山泉 | 怡宝 | 山泉水, ja: 水 | ミネラルウォーター | お水 | ウォーター | お冷 | お冷や | チェイサー, ko: 생수 | 물 | 워터 }
 
 ice:
   is: water
@@ -27,14 +27,14 @@ coffee:
   per100g: { kcal: 1, protein: 0.1, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   role: drink
   serving: 240
-  names: { en: black coffee | filter coffee | drip coffee | brewed coffee | decaf | decaf coffee | pour over | french press | instant coffee | dark roast | medium roast | caffeine | coffee bean | arabica | robusta | java | cup of joe | sumatra | kona coffee | french roast | blonde roast | light roast | house blend coffee | single origin | illy | lavazza | nespresso | stumptown | la colombe | decaffeinated | half caf | chicory coffee, es: café | café solo, fr: café, it: caffè, de: kaffee | filterkaffee | kaffeebohne | mokka | mocca, pt: café | cafezinho, nl: koffie, sv: kaffe | bryggkaffe, pl: kawa | kawowy, cs: káva | kávový, ru: кофе | кофейный, uk: кава | кавовий, bg: кафе, el: καφές | καφέ, tr: kahve | kahvesi | filtre kahve, ar: قهوة | نسكافيه, he: קפה | נס קפה | נס, hi: कॉफ़ी | ब्लैक कॉफी, th: กาแฟ | คอฟฟี่ | กาแฟดริป, vi: cà phê | cafe | cà phê đen | cafe đen | đen đá | cà phê phin | cf | càphê | cà fê | phin, id: kopi | kopi tubruk | kopi hitam | kapal api | robusta | arabika, ms: kopi hitam, zh: 咖啡 | 咖啡豆 | 手冲咖啡 | 挂耳咖啡 | 手冲 | 斋啡 | 啡, ja: コーヒー | 珈琲 | コーヒー豆 | ブレンドコーヒー, ko: 커피 | 커피콩 | 원두 }
+  names: { en: black coffee | filter coffee | drip coffee | brewed coffee | decaf | decaf coffee | pour over | french press | instant coffee | dark roast | medium roast | caffeine | coffee bean | arabica | robusta | java | cup of joe | sumatra | kona coffee | french roast | blonde roast | light roast | house blend coffee | single origin | illy | lavazza | nespresso | stumptown | la colombe | decaffeinated | half caf | chicory coffee, es: café | café solo, fr: café, it: caffè, de: kaffee | filterkaffee | kaffeebohne | mokka | mocca, pt: café | cafezinho, nl: koffie, sv: kaffe | bryggkaffe, pl: kawa | kawowy, cs: káva | kávový, ru: кофе | кофейный, uk: кава | кавовий, bg: кафе, el: καφές | καφέ, tr: kahve | kahvesi | filtre kahve, ar: قهوة | نسكافيه, he: קפה | נס קפה | נס, hi: कॉफ़ी | ब्लैक कॉफी, th: กาแฟ | คอฟฟี่ | กาแฟดริป, vi: cà phê | cafe | cà phê đen | cafe đen | đen đá | cà phê phin | cf | càphê | cà fê | phin | phê, id: kopi | kopi tubruk | kopi hitam | kapal api | robusta | arabika, ms: kopi hitam, zh: 咖啡 | 咖啡豆 | 手冲咖啡 | 挂耳咖啡 | 手冲 | 斋啡 | 啡, ja: コーヒー | 珈琲 | コーヒー豆 | ブレンドコーヒー, ko: 커피 | 커피콩 | 원두 }
 
 espresso:
   is: coffee
   usda: 92101610
   per100g: { kcal: 9, protein: 0.1, carb: 1.7, fat: 0.2, fibre: 0, sugar: 0, sodium: 14 }
   serving: 40
-  names: { en: expresso | ristretto | doppio | lungo | short black | espresso shot | double espresso, es: expreso | café expreso, fr: expresso | express, it: espresso, de: espresso, pt: expresso | bica, nl: espresso, sv: espresso, pl: espresso, cs: espresso | presso, ru: эспрессо | ристретто, uk: еспресо, bg: еспресо, el: εσπρέσο, tr: espresso, ar: إسبريسو, he: אספרסו, hi: एस्प्रेसो, th: เอสเพรสโซ่ | เอสเปรสโซ, vi: espresso, id: espresso, ms: espreso, zh: 浓缩咖啡 | 意式浓缩, ja: エスプレッソ, ko: 에스프레소 | 도피오 | 콘파냐 }
+  names: { en: expresso | ristretto | doppio | lungo | short black | espresso shot | double espresso, es: expreso | café expreso, fr: expresso | express, it: espresso, de: espresso, pt: expresso | bica, nl: espresso, sv: espresso, pl: espresso, cs: espresso | presso, ru: эспрессо | ристретто, uk: еспресо, bg: еспресо, el: εσπρέσο, tr: espresso, ar: إسبريسو, he: אספרסו, hi: एस्प्रेसो, th: เอสเพรสโซ่ | เอสเปรสโซ | เอสเปรโซ่, vi: espresso, id: espresso, ms: espreso, zh: 浓缩咖啡 | 意式浓缩, ja: エスプレッソ, ko: 에스프레소 | 도피오 | 콘파냐 }
 
 tea:
   usda: 92302000
@@ -56,7 +56,7 @@ matcha:
   per100g: { kcal: 315, protein: 20.2, carb: 58.7, fat: 0, fibre: 8.5, sugar: 5.5, sodium: 72 }
   role: seasoning
   serving: 3
-  names: { en: matcha powder | green tea powder | maccha, ru: матча, uk: матча, bg: матча, ar: ماتشا, he: מאצ'ה, th: มัทฉะ | มัจฉะ | มัชฉะ, zh: 抹茶, ja: 抹茶, ko: 말차 }
+  names: { en: matcha powder | green tea powder | maccha, ru: матча, uk: матча, bg: матча, ar: ماتشا, he: מאצ'ה, th: มัทฉะ | มัจฉะ | มัชฉะ | มัทชะ, zh: 抹茶, ja: 抹茶, ko: 말차 }
 
 oolong tea:
   is: tea
@@ -255,7 +255,7 @@ tonic water:
   usda: 171869
   per100g: { kcal: 34, protein: 0, carb: 8.8, fat: 0, fibre: 0, sugar: 8.8, sodium: 12 }
   serving: 200
-  names: { en: tonic | indian tonic | schweppes | fever tree, es: tónica, it: acqua tonica | tonica, pt: água tônica, pl: tonik, cs: tonik, ru: тоник, uk: тонік, bg: тоник, zh: 汤力水 | 通宁水, ja: トニック, ko: 토닉 }
+  names: { en: tonic | indian tonic | schweppes | fever tree, es: tónica, it: acqua tonica | tonica, pt: água tônica, pl: tonik, cs: tonik, ru: тоник, uk: тонік, bg: тоник, zh: 汤力水 | 通宁水, ja: トニック, ko: 토닉 | 토닉워터 }
 
 energy drink:
   is: soda

@@ -98,7 +98,7 @@ spinach:
   usda: 168462
   per100g: { kcal: 23, protein: 2.9, carb: 3.6, fat: 0.4, fibre: 2.2, sugar: 0.4, sodium: 79 }
   serving: 60
-  names: { en: baby spinach | leaf spinach | palak | spinaci | horenso | sabanekh | sbanekh | keerai, es: espinaca | espinacas | espinacs, fr: épinards, it: spinaci | spinacino, de: spinat | blattspinat, pt: espinafre, nl: spinazie, sv: spenat, pl: szpinak, cs: špenát | špenátový, ru: шпинат, uk: шпинат, bg: спанак | спаначен, el: σπανάκι, tr: ıspanak | ıspanaklı, ar: سبانخ, he: תרד, hi: पालक, th: ผักโขม | ปวยเล้ง | ผักขม, vi: cải bó xôi | rau chân vịt, id: bayam | bayem, ms: bayam, zh: 菠菜, ja: ほうれん草 | ホウレン草 | ほうれんそう, ko: 시금치 | 팔락 }
+  names: { en: baby spinach | leaf spinach | palak | spinaci | horenso | sabanekh | sbanekh | keerai, es: espinaca | espinacas | espinacs, fr: épinards, it: spinaci | spinacino, de: spinat | blattspinat, pt: espinafre, nl: spinazie, sv: spenat, pl: szpinak, cs: špenát | špenátový, ru: шпинат, uk: шпинат, bg: спанак | спаначен, el: σπανάκι, tr: ıspanak | ıspanaklı, ar: سبانخ, he: תרד, hi: पालक, th: ผักโขม | ปวยเล้ง | ผักขม, vi: cải bó xôi | rau chân vịt, id: bayam | bayem, ms: bayam, zh: 菠菜, ja: ほうれん草 | ホウレン草 | ほうれんそう | ホウレン, ko: 시금치 | 팔락 }
 
 kale:
   is: vegetable
@@ -379,7 +379,7 @@ zucchini:
   is: vegetable
   usda: 169292
   per100g: { kcal: 15, protein: 1.1, carb: 2.7, fat: 0.4, fibre: 1, sugar: 1.7, sodium: 3 }
-  names: { en: courgette | summer squash | yellow squash | baby marrow | zucchine | zoodles | zucchini noodles | courgetti | pattypan | calabacita | crookneck | costata romanesco | gold bar squash | zuke | tromboncino | zucchini ribbons | zuchini | scallop squash, es: calabacín | calabacita | zapallito | espaguetis de calabacín | tallarines de calabacín | bubango | carbassó, fr: courgette | pâtisson | tagliatelles de courgettes | spaghettis de courgettes, it: zucchina | zucchine | spaghetti di zucchine, de: zucchini | zucchetti | zucchininudeln | zucchinispaghetti, pt: abobrinha | curgete | espaguete de abobrinha | macarrão de abobrinha, nl: courgette, sv: zucchini, pl: cukinia, cs: cuketa | patizon, ru: кабачок | цукини | кабачки | патиссон, uk: кабачок | цукіні | кабачки, bg: тиквичка | тиквички, el: κολοκυθάκι | κολοκυθάκια | κολοκύθι, tr: kabak | kabaklı, ar: كوسا | كوسة, he: קישוא | קישואים | זוקיני, hi: ज़ुकीनी, th: ซูกินี, vi: bí ngòi, id: zukini, ms: zukini, zh: 西葫芦 | 栉瓜 | 节瓜 | 角瓜, ja: ズッキーニ, ko: 애호박 | 주키니 | 쥬키니 | 호박고지 }
+  names: { en: courgette | summer squash | yellow squash | baby marrow | zucchine | zoodles | zucchini noodles | courgetti | pattypan | calabacita | crookneck | costata romanesco | gold bar squash | zuke | tromboncino | zucchini ribbons | zuchini | scallop squash, es: calabacín | calabacita | zapallito | espaguetis de calabacín | tallarines de calabacín | bubango | carbassó, fr: courgette | pâtisson | tagliatelles de courgettes | spaghettis de courgettes, it: zucchina | zucchine | spaghetti di zucchine, de: zucchini | zucchetti | zucchininudeln | zucchinispaghetti, pt: abobrinha | curgete | espaguete de abobrinha | macarrão de abobrinha, nl: courgette, sv: zucchini, pl: cukinia, cs: cuketa | patizon, ru: кабачок | цукини | кабачки | патиссон, uk: кабачок | цукіні | кабачки, bg: тиквичка | тиквички, el: κολοκυθάκι | κολοκυθάκια | κολοκύθι, tr: kabak | kabaklı, ar: كوسا | كوسة, he: קישוא | קישואים | זוקיני, hi: ज़ुकीनी, th: ซูกินี, vi: bí ngòi, id: zukini, ms: zukini, zh: 西葫芦 | 栉瓜 | 节瓜 | 角瓜 | 小瓜, ja: ズッキーニ, ko: 애호박 | 주키니 | 쥬키니 | 호박고지 }
 
 squash blossom:
   is: vegetable
@@ -737,7 +737,7 @@ sprouts:
   per100g: { kcal: 23, protein: 4, carb: 2.1, fat: 0.7, fibre: 1.9, sugar: 0.2, sodium: 6 }
   role: topping
   serving: 12
-  names: { en: alfalfa | alfalfa sprouts | microgreens | micro greens | micro herbs | radish sprouts | kaiware | shoots | wheatgrass | micros | micro cress | micro salad | sunflower shoots | sunflower sprouts | mustard cress | micro basil, es: brotes | germinados | germen de alfalfa, fr: pousses | graines germées | luzerne, it: germogli, de: sprossen | keimlinge | keime, pt: brotos | rebentos | alfafa, nl: kiemen, sv: groddar | skott, pl: kiełki | mikrozioła | mikroliście, cs: klíčky | výhonky, ru: ростки | микрозелень | проростки, uk: мікрогрін | паростки | мікрозелень, bg: кълнове | микрорастения, el: φύτρες, tr: filiz, ar: براعم, he: נבטים, hi: अंकुरित, th: ต้นอ่อน | ต้นอ่อนทานตะวัน, vi: rau mầm, id: tunas muda, ms: tunas muda, zh: 苜蓿芽, ja: かいわれ | スプラウト | 貝割れ, ko: 새싹 | 무순 }
+  names: { en: alfalfa | alfalfa sprouts | microgreens | micro greens | micro herbs | radish sprouts | kaiware | shoots | wheatgrass | micros | micro cress | micro salad | sunflower shoots | sunflower sprouts | mustard cress | micro basil, es: brotes | germinados | germen de alfalfa, fr: pousses | graines germées | luzerne, it: germogli, de: sprossen | keimlinge | keime, pt: brotos | rebentos | alfafa, nl: kiemen, sv: groddar | skott, pl: kiełki | mikrozioła | mikroliście, cs: klíčky | výhonky, ru: ростки | микрозелень | проростки, uk: мікрогрін | паростки | мікрозелень, bg: кълнове | микрорастения, el: φύτρες, tr: filiz, ar: براعم, he: נבטים, hi: अंकुरित, th: ต้นอ่อน | ต้นอ่อนทานตะวัน | ยอดทานตะวัน, vi: rau mầm, id: tunas muda, ms: tunas muda, zh: 苜蓿芽, ja: かいわれ | スプラウト | 貝割れ, ko: 새싹 | 무순 }
 
 pea shoots:
   is: vegetable
@@ -818,7 +818,7 @@ corn:
   per100g: { kcal: 96, protein: 3.4, carb: 21, fat: 1.5, fibre: 2.4, sugar: 4.5, sodium: 1 }
   tags: [grain, starchy]
   serving: 60
-  names: { en: sweetcorn | sweet corn | maize | corn kernels | choclo | makai | corn nuts | cancha | silver queen | niblets | kernel | kernels | cob corn | jimmy red | blue corn, es: maíz | elote | choclo | kikos | jojoto, fr: maïs, it: mais | granturco, de: mais | zuckermais | kukuruz, pt: milho, nl: maïs | djagoeng, sv: majs, pl: kukurydza | kukurydziany, cs: kukuřice | kukuřičný, ru: кукуруза | кукурузный, uk: кукурудза | кукурудзяний, bg: царевица | царевичен, el: καλαμπόκι, tr: mısır | mısırlı, ar: ذرة, he: תירס | קורן, hi: मक्का | कॉर्न | मकई | स्वीट कॉर्न | भुट्टा, th: ข้าวโพด, vi: bắp | ngô | bắp mỹ | ngô ngọt | ngô nếp | bắp ngọt | bắp nếp | hạt bắp, id: jagung | jagung manis | jagung pipil, ms: jagung | jagung manis, zh: 玉米 | 粟米 | 玉米粒, ja: コーン | とうもろこし | トウモロコシ, ko: 옥수수 | 콘 | 스위트콘 | 초당옥수수 | 찰옥수수 }
+  names: { en: sweetcorn | sweet corn | maize | corn kernels | choclo | makai | corn nuts | cancha | silver queen | niblets | kernel | kernels | cob corn | jimmy red | blue corn, es: maíz | elote | choclo | kikos | jojoto, fr: maïs, it: mais | granturco, de: mais | zuckermais | kukuruz, pt: milho, nl: maïs | djagoeng, sv: majs, pl: kukurydza | kukurydziany, cs: kukuřice | kukuřičný, ru: кукуруза | кукурузный, uk: кукурудза | кукурудзяний, bg: царевица | царевичен, el: καλαμπόκι, tr: mısır | mısırlı, ar: ذرة, he: תירס | קורן, hi: मक्का | कॉर्न | मकई | स्वीट कॉर्न | भुट्टा, th: ข้าวโพด, vi: bắp | ngô | bắp mỹ | ngô ngọt | ngô nếp | bắp ngọt | bắp nếp | hạt bắp, id: jagung | jagung manis | jagung pipil, ms: jagung | jagung manis, zh: 玉米 | 粟米 | 玉米粒, ja: コーン | とうもろこし | トウモロコシ | もろこし, ko: 옥수수 | 콘 | 스위트콘 | 초당옥수수 | 찰옥수수 }
 
 baby corn:
   is: corn

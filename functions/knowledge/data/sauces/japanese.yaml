@@ -30,12 +30,12 @@ ankake sauce:
   defining: dashi 75, potato starch 4
   usual: soy sauce 11, mirin 9
   occasional: oyster sauce, sesame oil
-  names: { ja: あんかけ | 餡かけ | 中華あん | そぼろあん | 銀あん | 和風あん }
+  names: { ja: あんかけ | 餡かけ | 中華あん | そぼろあん | 銀あん | 和風あん | あんからめ }
 oroshi ponzu:
   role: sauce
   serving: 50
   defining: daikon 60, ponzu 40
-  names: { ja: おろしポン酢 | 和風おろし | みぞれ }
+  names: { ja: おろしポン酢 | 和風おろし | みぞれ, ko: 오로시 }
 menma:
   role: topping
   serving: 25

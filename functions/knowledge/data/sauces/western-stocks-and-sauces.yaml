@@ -376,7 +376,7 @@ buffalo sauce:
   defining: hot sauce 65
   usual: butter 25, vinegar 8, garlic 1
   occasional: soybean oil, worcestershire sauce, egg yolk
-  names: { en: wing sauce | buffalo style | buffalo hot sauce | buffalo wing sauce | mild buffalo | hot buffalo | buffalo | buff, es: salsa búfalo, bg: бъфало, ar: بافلو | بوفالو, he: באפלו, zh: 水牛城 }
+  names: { en: wing sauce | buffalo style | buffalo hot sauce | buffalo wing sauce | mild buffalo | hot buffalo | buffalo | buff, es: salsa búfalo, bg: бъфало, ar: بافلو | بوفالو, he: באפלו, zh: 水牛城, ko: 버팔로 }
 
 mango habanero sauce:
   role: sauce
