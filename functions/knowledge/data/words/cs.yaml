@@ -149,82 +149,83 @@ words:
     dlouho dlouhozrnný dlouhý dnes dneska dnešní do doba dobrota dobrý dobře dodavatel dohromady
     dochucený dokonale dokonalý dokonce dokřupava dole doma dopečený doplněk doplněný doplníme
     doporučení doporučujeme doprava doručíme dospělé dostanete dostupný dotek dovážíme dozdobený
-    dozlatova drcený drobný druh druhy druhý dřevěný duo dvojbarevný dvůr džbán exkluzivní exotický
-    extra extrémně fajnšmekry famózní farma farmářský fermentovaný fialový filátky fit fitness
-    flambovaný forma formanský gramáž gramů gurmán habana hanácký hanoj hanojský harmonický
+    dozlatova drcený drobný druh druhy druhý dřevěný duhový duo dvojbarevný dvůr džbán exkluzivní
+    exotický extra extrémně fajnšmekry famózní farma farmářský fermentovaný fialový filátky fit
+    fitness flambovaný forma formanský gramáž gramů gurmán habana hanácký hanoj hanojský harmonický
     havajský havana havířská hit hlad hladkolistý hladký hladové hlávkový hlavní hliněný hluboký
     hmotnost hned hoblinky hobliny hodina hodně holandský hongkong horácký horní horský horší
     hospoda hospodský host hotový hrneček hrnek hrníček hrst hrubozrnný hrubý hřbet hůlky hustý
-    hvězda charakteristický chce chcete chef chlazený chod chodský chov chuť chutě chuti chutná
-    chutný chvíle i ideální info informace ingredience intenzivní irský italia já jako jakostní
-    jakýkoliv jalovice jarní jaro je jeden jedinečný jedlíky jedna jednoduchý jeho její jejich
-    jemně jemňoučký jemný jemu jen jesenický ještě jídelní jihočeský jihoindický jihomoravský jim
-    jiný již jsem jsi jsme jsou jste jumbo k kam kamenný kanadský kantonský kapka karafa kastrůlek
-    kategorie každému každý kbelík kč kde kdo kdy když ke kelímek king kladenský klasický klasika
-    klient klínky kmotr kolečka kolem kombinace kompletní konfitovaný konvice korun kořen kořeněný
-    kost kostičky košík kotlík kousek kovbojská krabice krabička kraj krajový král krásný krátce
-    krátký krkonošský kromě krušnohorský křehký křupavoučký který kuchař kuchyně kulatozrnný kulatý
-    kůže kůži kůží kvalita kvalitní kvasu kvašený květ kvůli kyblík kynutý labužnický labužníky
-    lahev lahodný lahůdka lahůdkový lahvi lák láska lávový legendární lehce lehký lepší lesní letní
-    léto liberecký libovolné libovolný libový limitovaný lisovaný listový listy litinový litr
-    lokální loupaný lupínky luscích lusk lusky luxusní lůžko lžíce má mafioso mají maldonský
-    maličký mám máme maminčin masitý maštěný maxi mě medailonky mega měkký mělněný menší měsíc
-    měsíčky měsíční město mexicana mezi mikro milano milovník mini minimálně minuta mírně miska
-    místní mít mix mixovaný ml mladý mlékárna mls mlynářský množství modena moderní modrý moje
-    moravský mražený můj musí musíte může můžete my myslivecký na-výběr nabídneme nabízí nabízíme
-    nad nádech nadýchaný nahoře nahrubo najdete najemno naklepaný nakonec nakrájený naložený námi
-    namíchám namíchaný nápad napište napoli například napůl nasekaný naservírovaný nastrouhaný náš
-    naše našeho naší našich natrhaný natur navrch název neboli něco neděle nej nejjemnější nejlepší
-    nejmenší nejoblíbenější nejprodávanější nejprve největší nejvyšší nejžádanější někdy několik
-    neobvyklý neodolatelný neperlivý neslazený netradiční nevšední nezaměnitelný než nikdy nilský
-    nízký normál norský novinka novohradský novozélandský nový ø oba obal občas obdržíte obecný
-    oběd obědovému obědový objednat objednávat objednávka objednejte objem oblast oblíbený obloha
-    obložený obrovský obří obsahující obsluha obvykle obyčejný ocásek odebíráme odleželý odpoledne
-    oheň ohřátý ochucený ochutnávka ochutnejte okolí okořeněný okraj okraje olomoucký omezený on
-    ona oni opepřený opět opravdový opravdu opražený oranžový orestovaný orientální originál
-    originální oslava osmažený osobitý osolený ostravská osvědčený osvěží osvěžující ošatka ozdoba
-    ozdobený padrino pak pálený palermo panenský panský pánvička pár party párty pařený pasírovaný
-    pastýřská pátek patří pec pečeme pečlivě pekáček pekárna pekař peking perfektní perlivý pestrý
-    picante piccante pivovar pivovarský plátkový plech plechovka plný plzeňský pobyt poctivý pod
-    podává podáváme podávaný podklad podkrkonošský podle podlévaný podzim podzimní pohořelický
-    pocházející pochopení pochoutka pochutnejte pokapaný pokrytý polední polednímu politý
-    polosladké polosuché polovina pomalinku pomalu poměr pondělí poprášený porce porcovaný pořád
-    poskládej poslední posypaný poté potěší potoční potom potřený pouze používáme povrch pozdní
-    poznámka poznámky požádání prach prášek právě pravidelně pravý pražírna pražský prémiový prima
-    prkno pro proč prohřátý prolisovaný promíchaný propečený prorostlý proslulý proto protože
-    protýkaný proužky provázaný provoněný průměr první přání přece před před-úpravou přejeme
-    překrytý přelité přelitý přepuštěný přes přesně přeštický při příbor přidaný přidat přidáváme
-    přidej příchuť příjemný přímo příprava připravený připravíme připravovaný připravuje
-    připravujeme příroda přírodní půlka původ původní rád rakouský ranní raný recept receptura
-    redukce regionální restaurace rezervace rimini roce ročník rodina rok romana rozehřátý
-    rozmixovaný rozplývá rozpuštěný roztavený roztékající rozteklý rozvážíme rozvoz ručně ruční
-    rustica různý růžičky růžový rychlý řada řemeslný řeznický řeznictví řezník říční římský sáček
-    sada sacharidy saigon sám sama samostatně samotný sardegna sběr sebou sedlácký selský sem
-    servírovaný servírujeme sestav set sety severní severočeský severoindický sezóna sezónní si
-    siciliana sicilský silný silvestrovský skládá skládající skládaný sklenice sklenička sklo
-    skotský skrz skutečný skvělý slabě sladkovodní slavnostní slavný slazený slezský slovácký
-    složení smíchaný snítka sobota solidní sorrento součást sous-vide spařený speciál speciale
-    speciální specifický spodní spojený společně spolu správný srolovaný stačí stále standard
-    standardní staročeský staropražský starý stařený statek statku stavu stejně strana stránkách
-    stroužky středa střední středomořský studentský stůl styl suchý super surovina svačina sváteční
-    svátky svatomartinský svět světlý svěží svinutý svoje svůj sypaný sytý šálek šéf šéfkuchař
-    šéfkuchaře široký šlehaný špalíček špalík španělský špetka špičatý špičková špičkové špičkový
-    špikovaný šťavnatý štědrý šumavský švédský švýcarský tác táhlý tak také takový takže talířek
-    tato tažený tě tečka tedy těchto tekutý telete téměř ten tence tenký tento teplota teprve těšit
-    této texas těžký tichomořský tip tmavý to točený tohoto tomu top torino toscana toskánský toto
-    tradice tradiční trochu tropický trouba troubě třeboňský třený tuk tuky tvar tvarovaný tvoje
-    tvořený tvoří tvrdý tvůj ty týden týdenní tygří typ typický tyrolský tyto u ubrousek udělaný
-    udírna uhlí ukončený umí unikátní upečený úprava upravený uprostřed určený uruguayský ušlehaný
-    úterý utřený uvedený uveďte uvnitř už úžasný užijte váha valašský vám vánoční variace vaříme
-    vás váš vcelku včera večer večeře vedle velice velikán velikonoční velikost velmi venezia
-    venkovský verona vesnický větší vhodný více vídeňský víkend víkendový vláčný vlastně vlastní
-    vlčí vnitřní volba volitelný volný voňavý voní vonný vratný vrchní vrstva vrstvený však vše
-    všechen všechny všem vůně vy výběr výběrový vyberte vybíráme výborný vybraný vybrat vydatný
-    vyhlášený vyhledávaný výhodný vychlazený východní vychutnejte výjimečný vykostěný vykoštěný
-    vyladěný vylepši vynikající vyráběný výrazný výroba vyrobený vysoký výtečný vytříbený vytvořený
-    vyvážený vyzkoušejte vyzrálý vždy xl xxl za zabalený zahrada zahrádky zahradní zahraniční
-    zahrnuje zahrnující zahřeje zajímavý zakápnutý zákazník základ základní zalijeme zalitý záloha
-    zálohovaná zámecký zamíchaný západní zároveň zase zasytí zauzený zavinutý zážitek zcela zdarma
-    zde zdobení zdobený zdobíme zdravý země zeptejte zima zimní získáte zjemněný zkuste zlatavý
-    zlatý znamenitý známý znovu způsob zrající zralý zredukovaný zrno zveme zvlášť zvláštní zvol
-    zvolit zvolte zvýhodněný žádaný žádný že
+    hvězda chalupářský charakteristický chce chcete chef chlazený chod chodský chov chuť chutě
+    chuti chutná chutný chvíle i ideální info informace ingredience intenzivní irský italia já jako
+    jakostní jakýkoliv jalovice jarní jaro je jeden jedinečný jedlíky jedna jednoduchý jeho její
+    jejich jemně jemňoučký jemný jemu jen jesenický ještě jídelní jihočeský jihoindický
+    jihomoravský jim jiný již jsem jsi jsme jsou jste jumbo k kalifornský kam kamenný kanadský
+    kantonský kapka karafa kastrůlek kategorie každému každý kbelík kč kde kdo kdy když ke kelímek
+    king kladenský klasický klasika klient klínky kmotr kolečka kolem kombinace kompletní
+    konfitovaný konvice korun kořen kořeněný kost kostičky košík kotlík kousek kovbojská krabice
+    krabička kraj krajový král krásný krátce krátký krkonošský kromě krušnohorský křehký
+    křupavoučký který kuchař kuchyně kulatozrnný kulatý kůrka kůže kůži kůží kvalita kvalitní kvasu
+    kvašený květ kvůli kyblík kynutý labužnický labužníky lahev lahodný lahůdka lahůdkový lahvi lák
+    láska lávový legendární lehce lehký lepší lesní letní léto liberecký libovolné libovolný libový
+    limitovaný lisovaný listový listy litinový litr lokální loupaný lovecký lupínky luscích lusk
+    lusky luxusní lůžko lžíce má mafioso mají maldonský maličký mám máme maminčin masitý maštěný
+    maxi mě medailonky mega měkký mělněný menší měsíc měsíčky měsíční město mexicana mezi mikro
+    milano milovník mini minimálně minuta mírně miska místní mít mix mixovaný ml mladý mlékárna mls
+    mlynářský množství modena moderní modrý moje moravský mražený můj musí musíte může můžete my
+    myslivecký na-výběr nabídneme nabízí nabízíme nad nádech nadýchaný nahoře nahrubo najdete
+    najemno naklepaný nakonec nakrájený naložený námi namíchám namíchaný nápad napište napoli
+    například napůl nasekaný naservírovaný nastrouhaný náš naše našeho naší našich natrhaný natur
+    navrch název neboli něco neděle nej nejjemnější nejlepší nejmenší nejoblíbenější
+    nejprodávanější nejprve největší nejvyšší nejžádanější někdy několik neobvyklý neodolatelný
+    neperlivý neslazený netradiční nevšední nezaměnitelný než nikdy nilský nízký normál norský
+    novinka novohradský novozélandský nový ø oba obal občas obdržíte obecný oběd obědovému obědový
+    objednat objednávat objednávka objednejte objem oblast oblíbený obloha obložený obrovský obří
+    obsahující obsluha obvykle obyčejný ocásek odebíráme odleželý odpoledne oheň ohřátý ochucený
+    ochutnávka ochutnejte okolí okořeněný okraj okraje olomoucký omezený on ona oni opepřený opět
+    opravdový opravdu opražený oranžový orestovaný orientální originál originální oslava osmažený
+    osobitý osolený ostravská osvědčený osvěží osvěžující ošatka ozdoba ozdobený padrino pak pálený
+    palermo panenský panský pánvička pár party párty pařený pasírovaný pastýřská pátek patří pec
+    pečeme pečlivě pekáček pekárna pekař peking perfektní perlivý pestrý picante piccante pivovar
+    pivovarský plátkový plech plechovka plný plzeňský pobyt poctivý pod podává podáváme podávaný
+    podklad podkrkonošský podle podlévaný podzim podzimní pohořelický pocházející pochopení
+    pochoutka pochutnejte pokapaný pokrytý polední polednímu politý polosladké polosuché polovina
+    pomalinku pomalu poměr pondělí poprášený porce porcovaný pořád poskládej poslední posypaný poté
+    potěší potoční potom potřený pouze používáme povrch pozdní poznámka poznámky požádání prach
+    prášek právě pravidelně pravý pražírna pražský prémiový prima prkno pro proč prohřátý
+    prolisovaný promíchaný propečený prorostlý proslulý proto protože protýkaný proužky provázaný
+    provoněný průměr první přání přece před před-úpravou přejeme překrytý přelité přelitý
+    přepuštěný přes přesně přeštický při příbor přidaný přidat přidáváme přidej příchuť příjemný
+    přímo příprava připravený připravíme připravovaný připravuje připravujeme příroda přírodní
+    půlka původ původní rád rakouský ranní raný recept receptura redukce regionální restaurace
+    rezervace rimini roce ročník rodina rok romana rozehřátý rozmixovaný rozplývá rozpuštěný
+    roztavený roztékající rozteklý rozvážíme rozvoz ručně ruční rustica různý růžičky růžový rychlý
+    řada řemeslný řeznický řeznictví řezník říční římský sáček sada sacharidy saigon sám sama
+    samostatně samotný sardegna sběr sebou sedlácký selský sem servírovaný servírujeme sestav set
+    sety severní severočeský severoindický sezóna sezónní si siciliana sicilský silný silvestrovský
+    skládá skládající skládaný sklenice sklenička sklo skotský skrz skutečný skvělý slabě
+    sladkovodní slavnostní slavný slazený slezský slovácký složení slupka smíchaný snítka sobota
+    solidní sorrento součást sous-vide spařený speciál speciale speciální specifický spodní spojený
+    společně spolu správný srolovaný stačí stále standard standardní staročeský staropražský starý
+    stařený statek statku stavu stejně strana stránkách stroužky středa střední středomořský
+    studentský stůl styl suchý super surovina svačina sváteční svátky svatomartinský svět světlý
+    svěží svinutý svoje svůj sypaný sytý šálek šéf šéfkuchař šéfkuchaře široký šlehaný špalíček
+    špalík španělský špetka špičatý špičková špičkové špičkový špikovaný šťavnatý štědrý šumavský
+    švédský švýcarský tác táhlý tak také takový takže talířek tato tažený tě tečka tedy těchto
+    tekutý telete téměř ten tence tenký tento teplota teprve terč těšit této texas těžký
+    tichomořský tip tmavý to točený tohoto tomu top torino toscana toskánský toto tradice tradiční
+    trampský trochu tropický trouba troubě třeboňský třený tuk tuky tvar tvarovaný tvoje tvořený
+    tvoří tvrdý tvůj ty týden týdenní tygří typ typický tyrolský tyto u ubrousek udělaný udírna
+    uhlí ukončený umí unikátní upečený úprava upravený uprostřed určený uruguayský ušlehaný úterý
+    utřený uvedený uveďte uvnitř už úžasný užijte váha valašský vám vánoční variace vaříme vás váš
+    vcelku včera večer večeře vedle velice velikán velikonoční velikost velmi venezia venkovský
+    verona vesnický větší vhodný více vídeňský víkend víkendový vláčný vlastně vlastní vlčí vnitřní
+    volba volitelný volný voňavý voní vonný vratný vrchní vrstva vrstvený však vše všechen všechny
+    všem vůně vy výběr výběrový vyberte vybíráme výborný vybraný vybrat vydatný vyhlášený
+    vyhledávaný výhodný vychlazený východní vychutnejte výjimečný vykostěný vykoštěný vyladěný
+    vylepši vynikající vyráběný výrazný výroba vyrobený vysoký výtečný vytříbený vytvořený vyvážený
+    vyzkoušejte vyzrálý vždy xl xxl za zabalený zahrada zahrádky zahradní zahraniční zahrnuje
+    zahrnující zahřeje zajímavý zakápnutý zákazník základ základní zalijeme zalitý záloha
+    zálohovaná zámecký zamíchaný západní zároveň zase zasytí zauzený zavinutý zážitek zbojnický
+    zcela zdarma zde zdobení zdobený zdobíme zdravý země zeptejte zima zimní získáte zjemněný
+    zkuste zlatavý zlatý znamenitý známý znovu způsob zrající zralý zredukovaný zrno zveme zvlášť
+    zvláštní zvol zvolit zvolte zvýhodněný žádaný žádný že

@@ -164,32 +164,32 @@ words:
     mięciutki między miękki miks minut miseczka miska mistrza mix młody młynarza mocny morski morza
     może myśliwski myśliwsku nadzienie najbardziej najlepszy najsmaczniejszy najwyższy naprawdę
     nasączony nasz nasza naturalny nazwa niebanalny niebieski niedzielny niegazowany niepowtarzalny
-    niezwykły norweski nowoczesny nowość nowozelandzki nowy nuta nutą obok obrany obsypany
+    niezwykły norweski nowoczesny nowość nowozelandzki nowy nuta nutą oberża obok obrany obsypany
     oczekiwania odrobina oferta ogniu ogród ogródka około okrągły opakowanie opalany oprószony
     oryginalny orzeźwiający osobno otulony owinięty ozdobiony pachnący palony pałeczki parzony
     paseczki patelnia peklowany pełen pełny piekarni pierwszy piękny plaster plasterki pochodzący
     podajemy podawany podgrzany podhalański podlaski podlewany podpiekany podstawowy pojemnik
     pokrojony pokryty polany polecamy polecany polski połączenie połączony połówka pomorski ponad
     popularny porcja posiekany posiłek posypany powoli poznański poznańsku pożywny prawdziwy
-    produkt promocja propozycja prosto prosty przecierany przekładany przepis przepyszny przez przy
-    przygotowany przygotowujemy przygotowywany przykryty przyprawiony przyrządzony przysmak pudełko
-    puszka puszysty pyszny razem receptura redukcja regionalny regionu restauracja ręcznie rodzaj
-    rodzinny roku rozdrobniony rozgrzewający rozmiar roztopiony również różny różowy rumiany rybaka
-    rzemieślniczy rzeźnika rzymski sam samym są schłodzony selekcja selekcjonowany serwowany
-    serwujemy sezon sezonowy się skład składnik skomponowany skórą skóry skropiony słoik słupki
-    słynny smaczny smak smakosza smakowicie smakowity sobie soczysty soczyście solidny sołtysa
-    specjalny specjał spiżarni sposób sprawdzony spróbuj standardowy staropolski starty stary stawu
-    stół studenta styl sudecki swój sycący szary szczypta szef szefa szklanka szkło szkocki
-    szlachecki szlachetny szpikowany sztućce szwajcarski szwedzki śląski średni średnica środku
-    świąteczny świetny ta tacka tak także talerz te ten teściowej tłoczony tłusty to toruński
-    towarzystwie tradycja tradycyjny treściwy trochę tutaj twój tydzień tygrysi tylko typ typowy
-    ubijany ubity ucierany uczta udekorowany ulubiony ułożony unikalny utarty uzupełniony używamy
-    waga wariacja warstwa warszawski warszawsku wasz według wewnątrz wędzarni wiedeński wiedeńsku
-    wiejski wiele wielkanocny wielki wielkopolski wielkość wierzchu więcej wigilijny wiosenny
-    wiórki własny wojskowy wolnego wolno wraz wszystkich wszystko wujka wybiegu wybierz wyborny
-    wyboru wybór wybrany wyciskany wyjątkowy wykonany wykończony wykwintny wyłącznie wymieszany
-    wynos wypas wyrabiany wyrazisty wyrób wyselekcjonowany wysoki wyśmienicie wyśmienity wytrawny
-    wzbogacony za zagrodowy zakładu zakopiański zakwasie zalewa zamów zamówienie zapach zawierający
-    zawijany zawinięty zawsze zbójnicki zdrowy zestaw zeszklony ziarenka ziemi zimowy zł złocisty
-    złotnicki złoty zmiksowany znakomity zrobiony zwieńczony zwijany zwykły żeliwnej żeliwny
-    żydowsku
+    produkt promocja propozycja prosto prosty przecierany przekładany przełożony przepis przepyszny
+    przez przy przygotowany przygotowujemy przygotowywany przykryty przyprawiony przyrządzony
+    przysmak pudełko puszka puszysty pyszny razem receptura redukcja regionalny regionu restauracja
+    ręcznie rodzaj rodzinny roku rozdrobniony rozgrzewający rozmiar roztopiony również różny różowy
+    rumiany rybaka rzemieślniczy rzeźnika rzymski sam samym są schłodzony selekcja selekcjonowany
+    serwowany serwujemy sezon sezonowy się skład składnik skomponowany skórą skóry skropiony słoik
+    słoneczny słupki słynny smaczny smak smakosza smakowicie smakowity sobie soczysty soczyście
+    solidny sołtysa specjalny specjał spiżarni sposób sprawdzony spróbuj standardowy staropolski
+    starty stary stawu stół studenta styl sudecki swój sycący szary szczypta szef szefa szklanka
+    szkło szkocki szlachecki szlachetny szpikowany sztućce szwajcarski szwedzki śląski średni
+    średnica środku świąteczny świetny ta tacka tak także talerz te ten teściowej tłoczony tłusty
+    to toruński towarzystwie tradycja tradycyjny treściwy trochę tutaj twój tydzień tygrysi tylko
+    typ typowy ubijany ubity ucierany uczta udekorowany ulubiony ułożony unikalny utarty
+    uzupełniony używamy waga wariacja warstwa warszawski warszawsku wasz według wewnątrz wędzarni
+    wiedeński wiedeńsku wiejski wiele wielkanocny wielki wielkopolski wielkość wierzchu więcej
+    wigilijny wiosenny wiórki własny wojskowy wolnego wolno wraz wszystkich wszystko wujka wybiegu
+    wybierz wyborny wyboru wybór wybrany wyciskany wyjątkowy wykonany wykończony wykwintny
+    wyłącznie wymieszany wynos wypas wyrabiany wyrazisty wyrób wyselekcjonowany wysoki wyśmienicie
+    wyśmienity wytrawny wzbogacony za zagrodowy zakładu zakopiański zakwasie zalewa zamów
+    zamówienie zapach zawierający zawijany zawinięty zawsze zbójnicki zdrowy zestaw zeszklony
+    ziarenka ziemi zimowy zł złocisty złotnicki złoty zmiksowany znakomity zrobiony zwieńczony
+    zwijany zwykły żeliwnej żeliwny żydowsku
