@@ -85,6 +85,10 @@ describe('portions', () => {
     ['de: Rinderbrühe mit Maultaschen', 'de: Maultaschen', 0.2, 0.7],
     ['Desserts > Raspberry, 1 scoop', 'Vanilla ice cream, 1 scoop', 0.8, 1.1],
     ['Penne & sausage 1 cup', 'Penne & sausage', 0.3, 0.6],
+    ['Egg & cheese on a bagel', 'Egg & cheese on an English muffin', 1.15, 1.5],
+    ['Egg & cheese sandwich', 'Bacon, egg & cheese sandwich', 0.65, 0.9],
+    ['Chicken wrap, whole grain', 'Chicken wrap', 0.95, 1.05],
+    ['Sides & Sweets > Cherry pie', 'Desserts > Cherry pie', 0.6, 0.8],
     ['Mighty burger', 'Burger', 1.3, 1.7],
     ['Ribs & chicken tenders', 'Chicken tenders', 1.7, 2.5],
   ]) {

@@ -12,7 +12,11 @@ fillings: 110
 # The most of one sandwich's filling that goes into another bread: "club wrap".
 unwrapped: 170
 # A meat that the name adds to these takes the place of their own.
-anyMeat: [breakfast sandwich, breakfast burrito, breakfast slider, breakfast wrap, breakfast skillet, sausage biscuit, deep dish pizza]
+anyMeat: [breakfast sandwich, breakfast burrito, breakfast slider, breakfast wrap, breakfast skillet, sausage biscuit, deep dish pizza, chopped salad]
+# The weight of a bread that is named for a sandwich, in place of its own.
+breads: { english muffin: 60, bagel: 110, buttermilk biscuit: 80, croissant: 70, baguette: 120, ciabatta: 110, focaccia: 115, sub roll: 120, pretzel bun: 95, texas toast: 95, pita: 80, flatbread: 85, wrap: 110 }
+# The least meat in these, unless it is one of the exceptions or lies beside one.
+deli: { grams: 75, dishes: [sandwich, sub sandwich, wrap], except: [bacon, turkey bacon, sausage, egg, fish, shellfish] }
 # In a name, these take the weight of its bread away. Its allergens stay.
 breadless: [lettuce wrap, lettuce wrapped, lettuce bun, protein style, low carb, bunless, breadless, in a bowl, in a tub]
 # A dish of this weight takes a named food's whole serving, and a lighter one less.
@@ -23,6 +27,8 @@ inSoup: 0.65
 soupGarnish: 100
 # What is not the dish's filling: a name's boast is generous, and a description's list is not.
 garnishShare: { name: 1.1, description: 0.7 }
+# Beside a dish, these only say what its bread or pasta is made of.
+grains: [grain, wheat, wheat flour]
 # These are made of whatever a line lists. Beside so many foods, their own keep this share.
 assembled: { dishes: [breakfast plate, platter, snack box, skillet, bowl], listed: 4, share: 0.4 }
 # A sauce that a main is named for is at least this share of its usual serving.
@@ -30,7 +36,7 @@ namedSauce: 0.6
 
 # A dish's size when a menu serves it as another course.
 servedAs:
-  main: { side: 0.45, starter: 0.85, snack: 0.6, soup: 0.7 }
+  main: { side: 0.5, starter: 0.85, snack: 0.6, soup: 0.7 }
   salad: { side: 0.55, main: 1.2 }
   starter: { side: 0.6, snack: 0.7 }
   side: { starter: 1.5, main: 1.4 }
@@ -48,7 +54,7 @@ usualKcal:
     sub sandwich: 680
     melt: 820
     wrap: 520
-    breakfast sandwich: 480
+    breakfast sandwich: 550
     taco: 660
     burrito: 700
     quesadilla: 800
@@ -62,7 +68,7 @@ usualKcal:
     risotto: 800
     platter: 1100
     skillet: 850
-    breakfast plate: 850
+    breakfast plate: 750
     ribs: 1100
     bowl: 550
     potato: 700
@@ -74,8 +80,8 @@ usualKcal:
     fish: 540
     shellfish: 540
   starter: { any: 800, platter: 1500, sampler: 1700, blossom: 1700, skins: 1200, dip: 950, nachos: 1500, fries: 1100, quesadilla: 1000, sliders: 900, salad: 300, bread: 450, potato: 800, vegetable: 500, edamame: 230, olive: 180, nut: 280, fish: 500, oyster: 200 }
-  side: { any: 230, potato: 220, corn: 160, chips: 250, vegetable: 80, legume: 150, chow mein: 400, cheese curds: 500, tots: 380, fries: 480, onion rings: 420, baked potato: 350, macaroni and cheese: 330, pasta: 350, fried rice: 400 }
-  soup: { any: 300, chili con carne: 400 }
+  side: { any: 230, potato: 220, corn: 160, chips: 250, vegetable: 100, legume: 150, chow mein: 400, cheese curds: 500, tots: 380, fries: 480, onion rings: 420, baked potato: 350, macaroni and cheese: 330, pasta: 350, fried rice: 400 }
+  soup: { any: 330, chili con carne: 400 }
   salad: { any: 540 }
   dessert:
     { any: 720, cake: 680, cheesecake: 800, pie: 500, cookie: 360, skillet cookie: 950, brownie sundae: 950, doughnut: 320, muffin: 460, pastry: 360, bar: 350, cone: 280, sundae: 520, empanada: 300, ice cream: 300, sorbet: 220, parfait: 250, fruit: 120 }
@@ -94,7 +100,7 @@ pull:
   side: { by: 0.5, atMost: 1.2 } # two foods on one side plate are not two servings
   plain: { by: 0, atMost: 1 } # only foods
 # A dish with nothing else in its name is a menu's plainest of that kind.
-bareName: { any: 0.9, burger: 0.75, double cheeseburger: 0.85 }
+bareName: { any: 0.9, biscuit: 1, burger: 0.75, double cheeseburger: 0.85 }
 # With egg in them, or for breakfast, these are smaller.
 atBreakfast: { sandwich: 0.85, wrap: 0.75, burrito: 0.7 }
 # Under these titles a main is one part of a meal, and is so many `times` its own portion.
@@ -105,6 +111,11 @@ component:
 tableService:
   times: 1.25
   titles: [handhelds, gourmet burgers, signature burgers, craft burgers, handcrafted burgers]
+# Under these titles, a slice is smaller than a plated dessert.
+counterSweets:
+  times: 0.7
+  of: [cake, cheesecake, pie]
+  titles: [sweets, sides, shakes, snacks, pastries, grab and go]
 # These have a filling of so much energy when the line names none.
 neverEmpty: [sandwich, sub sandwich, toasted sandwich, melt, wrap, bowl, skillet, omelette]
 fillingKcal: 200
@@ -126,7 +137,7 @@ cookedShare: 0.72
 wholeChicken: 600
 # The sizes that a recipe stands for: one person's pizza, and a long sandwich.
 roundInches: 11
-longInches: 8
+longInches: { any: 8, breakfast sandwich: 6, hot dog: 6 }
 # A pizza grows by this power of its width: less than its area, since small ones are thicker.
 roundGrowth: 1.5
 # One slice of a pizza of this size.
@@ -138,7 +149,7 @@ scoop: { grams: 105, kcal: 250, flavouring: 15, beside: 80 }
 # One piece, for counts ("6 wings", "3 eggs").
 pieces:
   { chicken: 90, chicken breast: 150, chicken wing: 35, chicken leg: 62, chicken thigh: 88, fish: 100, shrimp: 17, oyster: 20, scallop: 28, mussel: 8, clam: 8, snail: 6, quail egg: 10, egg white: 35, egg: 50, bacon: 8, back bacon: 30, cured meat: 25, cheese: 22, sausage: 32, italian sausage: 75, bratwurst: 85, british sausage: 55, lamb chop: 70, pork chop: 140, pork ribs: 45, flour tortilla: 40, corn tortilla: 26, bread: 35, toast: 35, ice cream: 105 }
-# A main of few cuts has larger ones: it shrinks only by this power of their number.
+# A main of few cuts or tacos has larger ones: it shrinks only by this power of their number.
 fewCuts: 0.8
 # Where we do not know the pieces, more than the usual number are mostly smaller ones.
 unknownPieces: { usual: 5, growth: 0.35 }

@@ -1,6 +1,6 @@
 import { isA } from '../../catalog/catalog.js';
 import { areKin, gramsOf, isDish, isFlesh, roleOf } from '../../catalog/kinship.js';
-import { isBeside, proteinOf, scale } from './weights.js';
+import { isBeside, proteinOf, scale, unweigh } from './weights.js';
 
 /** A cookie takes less of a food than a salad does, and what a name boasts of is not skimped. */
 function fitToDish(additions, base, { fullPlate, garnishShare }) {
@@ -66,17 +66,25 @@ const isScoop = ({ food, grams, mention: { phrase, at } }, { subject, course }) 
 /** The dumplings of "broth with dumplings" are in it. */
 function fitIntoSoup({ additions }, { inSoup, soupGarnish }) {
   scale(
-    additions.filter((part) => !isBeside(part)),
+    additions.filter((part) => !isBeside(part) && !isDish(part.food)),
     inSoup,
   );
   const garnish = additions.filter((part) => isBeside(part) && part.mention.phrase.lang !== 'en');
   scale(garnish, Math.min(1, soupGarnish / gramsOf(garnish)));
 }
 
+/** Neither the "whole grain" of a bread, nor the "salad" that describes a salad, is more food. */
+function isOnlyAWord({ food, mention: { phrase } }, { dish }, { grains }) {
+  if (['no', 'without'].includes(phrase.governor)) return true;
+  if (!dish) return false;
+  return grains.includes(food.key) ? dish.key !== 'bowl' : food.key === dish.course;
+}
+
 /** Sizes the foods that a line adds to its dish. */
 export function fitAdditions(plate, rules) {
   const { parts, additions, dish, lead } = plate;
   fitSauces(plate, rules);
+  unweigh(additions.filter((part) => isOnlyAWord(part, plate, rules)));
   const base = parts.filter((part) => !additions.includes(part));
   const inside = additions.filter((part) => !isBeside(part));
   if (dish || lead?.kind === 'sauce') fitToDish(inside, base, rules);

@@ -2,7 +2,15 @@ import { isA, isAnyOf } from '../../catalog/catalog.js';
 import { gramsOf } from '../../catalog/kinship.js';
 import { mentionsIn, termsIn } from '../../line/line.js';
 import { countsAgain, createPieces, cutOf, isPlural } from './pieces.js';
-import { isBeside, isPizza, ownParts, proteinOf, scale, unnamedParts } from './weights.js';
+import {
+  entryFor,
+  isBeside,
+  isPizza,
+  ownParts,
+  proteinOf,
+  scale,
+  unnamedParts,
+} from './weights.js';
 
 const HEAVIEST_CUT = 1200;
 /** A lesser weight beside one of these courses is that of something in it: "30 g protein". */
@@ -151,7 +159,8 @@ export function createAmounts(catalog, recipes, rules) {
   function byLength(plate, { inches }) {
     if (!inches || !plate.dish) return false;
     const round = (inches / rules.roundInches) ** rules.roundGrowth;
-    scale(ownParts(plate), isPizza(plate.dish) ? round : inches / rules.longInches);
+    const long = inches / (entryFor(rules.longInches, plate.dish) ?? rules.longInches.any);
+    scale(ownParts(plate), isPizza(plate.dish) ? round : long);
     return true;
   }
 

@@ -1,9 +1,10 @@
 import { DEFINING, OCCASIONAL, isA, isAnyOf } from '../../catalog/catalog.js';
 import { areKin, gramsOf, isBread, isDish } from '../../catalog/kinship.js';
 import { createPart } from '../part.js';
-import { anyOfWords, isBeside, isPizza, lastWord, scale, unweigh } from './weights.js';
+import { anyOfWords, entryFor, isBeside, isPizza, lastWord, scale, unweigh } from './weights.js';
 
 const isMeat = ({ food }) => isA(food, 'meat');
+const isInName = ({ mention, origin }) => origin === 'named' && mention.phrase.field === 'name';
 const recipeParts = ({ parts }) => parts.filter(({ food, origin }) => food && origin === 'recipe');
 
 const isInnerMain = (part) =>
@@ -13,13 +14,36 @@ const isInnerMain = (part) =>
 export function createFillings({ partsOf }, { isBuiltOnDough }, rules) {
   const breadless = anyOfWords(rules.breadless);
 
-  /** The ham of "breakfast sandwich with ham" is there instead of its bacon. */
+  /** A breakfast sandwich "with ham" has no bacon, and nor has an "egg and cheese" one. */
   function swapMeat(plate) {
-    const { dish, subject, additions } = plate;
-    const isChosen = (part) => part.mention.phrase.field === 'name' && isMeat(part);
-    if (!isAnyOf(dish, rules.anyMeat) || !additions.some(isChosen)) return;
-    const isUnnamed = ({ food }) => !subject.term.text.includes(lastWord(food.key));
-    unweigh(recipeParts(plate).filter(isMeat).filter(isUnnamed));
+    const { dish, subject, additions, namedFoods } = plate;
+    if (!isAnyOf(dish, rules.anyMeat)) return;
+    const { text = '' } = subject.term;
+    const listsItsFilling = subject.phrase.field === 'name' && text.includes('egg');
+    if (!listsItsFilling && !additions.some((part) => isInName(part) && isMeat(part))) return;
+    const isNamed = ({ food }) =>
+      text.includes(lastWord(food.key)) || namedFoods.some((named) => areKin(named, food));
+    unweigh(recipeParts(plate).filter((part) => isMeat(part) && !isNamed(part)));
+  }
+
+  /** A sandwich "on a bagel" has more bread than one on an English muffin. */
+  function swapBread(plate) {
+    const { dish, parts } = plate;
+    if (dish.course !== 'main' || isPizza(dish) || dish.pieces > 1) return;
+    const named = parts.find((part) => isInName(part) && entryFor(rules.breads, part.food));
+    const own = named && recipeParts(plate).find(({ food, grams }) => isBread(food) && grams > 0);
+    if (!own || areKin(own.food, named.food) || !isBuiltOnDough(dish)) return;
+    unweigh([own]);
+    named.grams = entryFor(rules.breads, named.food);
+  }
+
+  /** Salami is a few slices on a pizza, but all that there is in a salami sandwich. */
+  function fillWithMeat({ dish, parts }) {
+    if (!dish.generic || !isAnyOf(dish, rules.deli.dishes)) return;
+    const weighed = parts.filter(({ food, grams }) => food && grams > 0);
+    const meats = weighed.filter(isMeat);
+    const hasMore = ({ food }) => isDish(food) || isAnyOf(food, rules.deli.except);
+    if (!weighed.some(hasMore)) scale(meats, Math.max(1, rules.deli.grams / gramsOf(meats)));
   }
 
   /** What a dish has besides its bread, its sides and what the line names in its place. */
@@ -49,9 +73,11 @@ export function createFillings({ partsOf }, { isBuiltOnDough }, rules) {
   }
 
   function fitFilling(plate) {
-    if (!plate.dish || plate.additions.length === 0) return;
+    if (!plate.dish) return;
     swapMeat(plate);
+    fillWithMeat(plate);
     unwrap(plate);
+    swapBread(plate);
   }
 
   /** The bun of a lettuce-wrapped burger. */

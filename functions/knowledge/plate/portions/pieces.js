@@ -50,7 +50,10 @@ export function createPieces({ find }, { servingOf }, rules) {
     const listedAsPlural =
       !find(term.text) && find(`${term.text}s`) === food && Boolean(food.pieces);
     const isMorsel = food.course === 'starter' && pieceOf(food) < rules.morsel;
-    return soldSingly || (!isMorsel && (listedAsPlural || plurals.includes(lastWord(food.key))));
+    return (
+      soldSingly ||
+      (!isMorsel && (listedAsPlural || food.key.split(' ').some((one) => plurals.includes(one))))
+    );
   }
 
   /** So is a "cheddar slice", and "Pulled pork" under "Sliders". */
@@ -82,7 +85,11 @@ export function createPieces({ find }, { servingOf }, rules) {
     const { dish, lead, subject, course, ownCourse } = plate;
     const cut = cutOf(plate);
     // Three strips of fried chicken are not three of its pieces.
-    if (dish?.pieces && !(pieceOf(dish) > 2 * cut?.piece)) return count / dish.pieces;
+    if (dish?.pieces && !(pieceOf(dish) > 2 * cut?.piece)) {
+      const isLarger =
+        count < dish.pieces && dish.course === 'main' && isAnyOf(dish, rules.soldSingly);
+      return (count / dish.pieces) ** (isLarger ? rules.fewCuts : 1);
+    }
     if (subject?.phrase.field !== 'name' || (lead && !cut && isQualifier(subject)))
       return undefined;
     const cuts = cutsIn(plate);

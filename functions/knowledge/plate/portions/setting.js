@@ -13,8 +13,9 @@ const isAboutSides = ({ governor, omitted, terms, mentions }) =>
       mentions.some(({ food }) => food.course === 'side')));
 
 /** What an English line shows of how its restaurant serves. */
-export function createSetting({ component, tableService }) {
+export function createSetting({ component, tableService, counterSweets }) {
   const ofComponents = anyOfWords(component.titles);
+  const ofCounters = anyOfWords(counterSweets.titles);
   const ofTables = anyOfWords(tableService.titles);
 
   function isUnder(pattern, { section, description }) {
@@ -32,6 +33,9 @@ export function createSetting({ component, tableService }) {
       line.lang === 'en' &&
       subject?.phrase.field === 'name' &&
       (/^add\b/i.test(line.texts.name) || isUnder(ofComponents, line.texts)),
+
+    /** A cake from the bakery, or among "Sides & sweets", is handed over in a box. */
+    isFromCounter: ({ line }) => line.lang === 'en' && isUnder(ofCounters, line.texts),
 
     /** A sandwich that comes with a side is brought to the table on a plate. */
     isAtTable: ({ line }) =>

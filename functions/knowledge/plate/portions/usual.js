@@ -3,7 +3,7 @@ import { isBread } from '../../catalog/kinship.js';
 import { ownPhrases, termsIn } from '../../line/line.js';
 import { createSetting } from './setting.js';
 import { endsUnread, isBare } from './telling.js';
-import { entryFor, isPizza } from './weights.js';
+import { entryFor, isPizza, lastWord } from './weights.js';
 
 const LIGHTEST_BASE = 120;
 
@@ -33,7 +33,7 @@ const isForBreakfast = ({ line, namedFoods }) =>
 
 /** What plates like this one usually come to, by their family, their name and their setting. */
 export function createUsual({ isBuiltOnDough }, rules) {
-  const { isComponent, isAtTable } = createSetting(rules);
+  const { isComponent, isFromCounter, isAtTable } = createSetting(rules);
 
   /** The energy that plates of this one's family or course usually have. */
   function usualKcalOf(plate) {
@@ -44,6 +44,8 @@ export function createUsual({ isBuiltOnDough }, rules) {
 
   function shareInSetting(plate, bare) {
     const { dish, course } = plate;
+    if (course === 'dessert' && dish && rules.counterSweets.of.includes(lastWord(dish.key)))
+      return isFromCounter(plate) ? rules.counterSweets.times : 1;
     if (course !== 'main' || isPizza(dish)) return 1;
     if (!dish || !isBuiltOnDough(dish)) return isComponent(plate) ? rules.component.times : 1;
     if (!bare && isAtTable(plate)) return rules.tableService.times;
