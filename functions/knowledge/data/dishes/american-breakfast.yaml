@@ -85,6 +85,7 @@ dishes:
   biscuits and gravy:
     course: main
     defining: buttermilk biscuit 125, country gravy 170
+    pieces: 2
     names: { en: biscuit and gravy | biscuits & gravy | sausage gravy and biscuits | gravy biscuit | gravy and biscuit }
 
   french toast:

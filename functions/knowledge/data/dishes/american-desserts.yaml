@@ -245,6 +245,7 @@ dishes:
     defining: sugar 38
     usual: condensed milk 16, butter 8, chocolate 10
     occasional: walnut, peanut
+    pieces: 3
     names: { th: ฟัดจ์ }
 
   cinnamon roll:

@@ -1235,3 +1235,4 @@ dishes:
     course: starter
     defining: buffalo sauce 35
     usual: cocktail sauce 0, blue cheese dressing 30
+    pieces: 14

@@ -660,7 +660,7 @@ dishes:
   potato cakes:
     course: side
     method: pan-fried
-    pieces: 2
+    pieces: 3
     defining: potato 150
     usual: wheat flour 16, egg 14, butter 6, vegetable oil 11
     occasional: cheese
