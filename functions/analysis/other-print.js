@@ -44,9 +44,11 @@ function isGrocers({ lines }, items) {
   const staples = facts.flatMap(
     ({ nameTranslated }) => nameTranslated?.toLowerCase().match(STAPLE) ?? [],
   );
+  // A weight on a line of its own is a size of tub or platter.
+  const offers = lines.filter(({ text }) => /[^\d\s/.,]|\d[.,]\d\d/.test(text.replace(BULK, '')));
   return (
     new Set(staples).size >= MANY_STAPLES ||
-    (plants > 1 / 2 && linesWith(BULK, lines) > Math.max(2, items.length / 3))
+    (plants > 1 / 2 && linesWith(BULK, offers) > Math.max(2, items.length / 3))
   );
 }
 

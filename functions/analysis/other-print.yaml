@@ -5,12 +5,12 @@ recipe:
   parts: ingredients | zutaten | ingrédients | ingredientes | ingredienti | ingrediënten | ingredienser | składniki | suroviny | malzemeler | bahan | nguyên liệu | ингредиенты | υλικά | المقادير | מצרכים | सामग्री | ส่วนผสม | 用料 | 材料 | 主料 | 재료
   steps: >-
     method | directions | instructions | preheat | zubereitung | préparation | preparación | elaboración | preparazione | procedimento |
-    modo de preparo | bereiding | przygotowanie | postup | yapılışı | cara membuat | cách làm | приготовление | приготовления | εκτέλεση |
+    modo de preparo | bereiding | przygotowanie | postup | yapılışı | cara membuat | cách làm | приготовление | способ приготовления | εκτέλεση |
     طريقة التحضير | אופן ההכנה | विधि | วิธีทำ | 做法 | 步骤 | 步驟 | 作り方 | 만드는 법 | 조리법
 measures: >-
   tsp | tbsp | teaspoon | teaspoons | tablespoon | tablespoons | pinch of | esslöffel | teelöffel | prise | cuillère | cuillères |
   cucharada | cucharadas | cucharadita | pizca | cucchiaio | cucchiai | cucchiaino | colher | colheres | eetlepel | msk | tsk | łyżka | łyżki |
-  lžíce | kaşığı | sdm | sdt | muỗng | ложка | ложки | ملعقة | כפית | चम्मच | ช้อนโต๊ะ | ช้อนชา | 适量 | 適量 | 少许 | 少々 | 大さじ | 小さじ | 큰술 | 작은술
+  lžíce | kaşığı | sdm | sdt | muỗng | ст. л | ч. л | ложка | ложки | ملعقة | כפית | चम्मच | ช้อนโต๊ะ | ช้อนชา | 适量 | 適量 | 少许 | 少々 | 大さじ | 小さじ | 큰술 | 작은술
 
 # What a page that is no menu calls itself.
 titles: >-

@@ -21,7 +21,7 @@ const sameLook = (a, b) => unlikeness(a, b) < SAME_LOOK;
 
 /** The reader makes letters of icons too, but mostly round ones, and with doubt. */
 const isPlainText = ({ text, confidence }) =>
-  confidence > LEGIBLE && /[^oO0Q\p{P}\p{S}]/u.test(text);
+  confidence > LEGIBLE && /[^oO0Q\p{P}\p{S}]|\p{Sc}/u.test(text);
 
 /** Those of a photo's badges that may be icons: they are no letters, and no smaller than capitals. */
 export function iconsAmong(badges, { lines }, photo) {

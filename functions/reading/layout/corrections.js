@@ -3,12 +3,11 @@ import { correctDescriptions } from './descriptions.js';
 import { languageShift } from './features.js';
 import { heightOf } from './geometry.js';
 import { correctLists } from './lists.js';
-import { inLikeType, inSameType, isCloseUnder, isPriced, lineOf } from './neighbours.js';
-import { cohesion } from './rows.js';
-import { isUnspaced, lengthOf } from './scripts.js';
+import { isPriced } from './neighbours.js';
+import { lengthOf } from './scripts.js';
 import { correctSecondNames } from './second-names.js';
-import { DESCRIBES, NAME, NAME_GOES_ON, NAME_WRAPS, TITLE, has, namesFood } from './survey.js';
-import { GOES_ON, UNFINISHED } from './words.js';
+import { NAME, NAME_GOES_ON, TITLE, has, namesFood } from './survey.js';
+import { correctWraps } from './wraps.js';
 
 const SHORT_TEXT = 12;
 
@@ -30,34 +29,6 @@ function belongsToName(piece) {
   return before.figures.some(({ kind }) => kind === 'number') && isPriced(piece);
 }
 
-/** No name ends in "with" or starts with "or", so such a line is one name with its neighbour. */
-function joinBrokenName(piece) {
-  const { above, below, role, text } = piece;
-  const mayName =
-    role.field === 'name' || (role.field === 'heading' && piece.oddsOf('heading') < 0.5);
-  if (!mayName || role.parent === 'before' || !above) return;
-  if (!inLikeType(piece, above) || piece.top - above.bottom > heightOf(piece)) return;
-  const line = lineOf(above);
-  if (line.slice(1).some((each) => each.role.field === 'description')) return;
-  const isUnfinished = UNFINISHED.test(line.at(-1).text) && line[0].role.field !== 'description';
-  const goesOn = GOES_ON.test(text) && inSameType(piece, above) && line[0].oddsOf('name') > 0.2;
-  if (!isUnfinished && !goesOn) return;
-  if (line[0].role.field !== 'name') line[0].role = NAME;
-  if (role.field === 'heading' && below?.role.field === 'note') below.role = DESCRIBES;
-  piece.role = NAME_WRAPS;
-}
-
-/** Japanese, Chinese and Thai break a line anywhere, also inside a word that we know. */
-function finishesWord(piece, vocabulary) {
-  const { above, text, known } = piece;
-  if (!has(piece, NAME) || above?.role.field !== 'name' || !isUnspaced(text)) return false;
-  if (known.dishes > 0 || !isCloseUnder(piece) || [above, piece].every(isPriced)) return false;
-  const [joined, ...parts] = [above.text + text, above.text, text].map((each) =>
-    cohesion(each, vocabulary),
-  );
-  return 2 * text.length < above.text.length && joined > parts[0] + parts[1];
-}
-
 /** A title such as "Pasta" is all the heading that the dishes under it have, even if misread. */
 function isOnlyHeading(piece) {
   const { role, below, words } = piece;
@@ -72,7 +43,6 @@ export function correctRoles(pieces, vocabulary) {
   for (const piece of pieces) if (belongsToName(piece)) piece.role = NAME_GOES_ON;
   correctSecondNames(pieces);
   correctDescriptions(pieces);
-  pieces.forEach(joinBrokenName);
-  for (const piece of pieces) if (finishesWord(piece, vocabulary)) piece.role = NAME_WRAPS;
+  correctWraps(pieces, vocabulary);
   for (const piece of pieces.filter(isOnlyHeading)) piece.role = TITLE;
 }

@@ -1,5 +1,5 @@
 /** Corrections that keep a description with its dish. */
-import { heightOf } from './geometry.js';
+import { heightOf, overlap } from './geometry.js';
 import { fieldOfPeers } from './lists.js';
 import {
   inLikeType,
@@ -16,6 +16,7 @@ import { LIST, MAY_CONTAIN, NOTE_START, SENTENCE, VARIANT } from './words.js';
 const DESCRIBES_BESIDE = { field: 'description', parent: 'before' };
 
 const isName = (piece) => ['name', 'otherName'].includes(piece?.role.field);
+const isAboutAll = ({ row }) => NOTE_START.test(row.text) || MAY_CONTAIN.test(row.text);
 
 /** In doubt, a line is kept with the dish over it: as a dish of its own it would warn nobody. */
 function mayDescribe(piece) {
@@ -53,6 +54,25 @@ const opensBesideName = (piece) =>
   (piece.above?.role.field === 'heading' || /\)$/.test(piece.above?.row.text)) &&
   piece.above.role.field !== 'name';
 
+const startOfCell = (piece) =>
+  has(piece, DESCRIBES) && piece.above?.role.field === 'description'
+    ? startOfCell(piece.above)
+    : piece;
+
+/** Where descriptions stand beside their names, one that is level with the next name is that dish's. */
+function opensCell(piece) {
+  if (!has(piece, DESCRIBES) || !piece.before || !opensLine(piece)) return false;
+  const [name] = lineOf(piece.before);
+  const start = startOfCell(piece);
+  return (
+    has(name, NAME) &&
+    has(start, DESCRIBES_BESIDE) &&
+    opensLine(start) &&
+    isName(start.before) &&
+    overlap(start.before.row, name.row) > 0
+  );
+}
+
 /** A sentence or a list of parts describes the name over it, if that is neither and one price serves both. */
 function readsAsDescription(piece) {
   const { above, role, lead, text, oddsOf } = piece;
@@ -70,9 +90,17 @@ const standsAsDescription = (piece) =>
   piece.role.field === 'other' &&
   isName(piece.above) &&
   piece.oddsOf('description') > 0.1 &&
-  ![NOTE_START, MAY_CONTAIN].some((words) => words.test(piece.row.text)) &&
+  !isAboutAll(piece) &&
   piece.top - piece.above.bottom < 2 * heightOf(piece) &&
   (isName(piece.below) || fieldOfPeers(piece) === 'description');
+
+/** Food that is named level with a dish is no more dropped than food named under it. */
+const standsBesideName = (piece) =>
+  piece.role.field === 'other' &&
+  isName(piece.before) &&
+  namesFood(piece) &&
+  piece.oddsOf('description') > 0.2 &&
+  !isAboutAll(piece);
 
 /** A description that starts flush under a name is not the rest of a line in the column before. */
 const opensColumn = (piece) =>
@@ -86,5 +114,6 @@ const opensColumn = (piece) =>
 export function correctDescriptions(pieces) {
   for (const test of [isRemark, mayDescribe, readsAsDescription, standsAsDescription, opensColumn])
     for (const piece of pieces.filter(test)) piece.role = DESCRIBES;
-  for (const piece of pieces.filter(opensBesideName)) piece.role = DESCRIBES_BESIDE;
+  for (const test of [opensBesideName, opensCell, standsBesideName])
+    for (const piece of pieces.filter(test)) piece.role = DESCRIBES_BESIDE;
 }

@@ -3,10 +3,10 @@ import { median } from '../numbers.js';
 import { columnOf } from './features.js';
 import { heightOf, middleOf, widthOf } from './geometry.js';
 import { inPricedLine, inSameType, isPrice, isPriced, opensLine } from './neighbours.js';
-import { DESCRIBES, HEADING, NAME, NAME_WRAPS, has, namesFood } from './survey.js';
+import { DESCRIBES, HEADING, NAME, NAME_WRAPS, NOTE, has, namesFood } from './survey.js';
 import { ADD_ON, NOTE_START, UNFINISHED } from './words.js';
 
-const stepTo = (piece) => middleOf(piece) - middleOf(piece.above);
+export const stepTo = (piece) => middleOf(piece) - middleOf(piece.above);
 const isAside = ({ text }) => ADD_ON.test(text) || NOTE_START.test(text);
 
 /** In an evenly spaced list, a line goes on from the last only by its grammar or for want of room. */
@@ -83,16 +83,25 @@ function numberedLikeDishes(pieces) {
   );
 }
 
-/** Right under a heading, a priced line in the type of the dishes is the first of them. */
+/** Right under a heading, a food in the type of the dishes is the first of them. */
 const opensList = (piece) =>
   has(piece, HEADING) &&
   piece.above?.role === HEADING &&
-  isPriced(piece) &&
   namesFood(piece) &&
-  !piece.known.heading &&
+  (piece.oddsOf('name') > 0.3 || (isPriced(piece) && !piece.known.heading)) &&
   fieldOfPeers(piece) === 'name';
 
+/** "All mains come with rice" is about the dishes, in whatever type it is set. */
+const isNote = (piece) =>
+  has(piece, NAME) &&
+  NOTE_START.test(piece.text) &&
+  !inPricedLine(piece) &&
+  piece.oddsOf('note') + piece.oddsOf('description') > 0.1 &&
+  piece.known.connectors > 0 &&
+  piece.below?.role.field !== 'description';
+
 export function correctLists(pieces) {
+  for (const piece of pieces.filter(isNote)) piece.role = NOTE;
   for (const piece of [...numberedLikeDishes(pieces), ...pieces.filter(opensList)])
     piece.role = NAME;
   for (const piece of pieces.filter(isOneOfMany)) piece.role = NAME;

@@ -19,9 +19,12 @@ export function assignRoles(pieces, vocabulary) {
   if (pieces.length === 0) return;
   runNetwork(LAYERS, graphOf(pieces, vocabulary)).forEach((odds, i) => {
     const piece = pieces[i];
-    piece.role = ROLES[least(odds.keys(), (role) => -odds[role])];
     piece.oddsOf = (field) =>
       odds.reduce((total, p, role) => total + (ROLES[role].field === field ? p : 0), 0);
+    // The odds of a name or a description are split over several roles, so the field is chosen first.
+    const { field } = least(ROLES, (role) => -piece.oddsOf(role.field));
+    piece.role =
+      ROLES[least(odds.keys(), (role) => (ROLES[role].field === field ? -odds[role] : 0))];
   });
   correctRoles(pieces, vocabulary);
 }

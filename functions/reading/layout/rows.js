@@ -8,6 +8,7 @@
 import { least, sum } from '../numbers.js';
 import { around, heightOf, levelness, nearby } from './geometry.js';
 import { SQUARES, familyOf, letterCount, plainWord } from './scripts.js';
+import { cohesion } from './terms.js';
 
 /** A row read with less confidence than this is more guessed than read. */
 export const LEGIBLE = 0.75;
@@ -129,14 +130,6 @@ function joinRows(rows, belongTogether) {
       }
       return { ...row, ...around(run), words: run.flatMap((part) => part.words) };
     });
-}
-
-/** How many neighbouring characters belong to one known term: high only in the true direction. */
-export function cohesion(text, vocabulary) {
-  const { coverage, dishes, foods, modifiers, connectors } = vocabulary.assess(
-    text.replaceAll(' ', ''),
-  );
-  return Math.round(coverage * letterCount(text)) - dishes - foods - modifiers - connectors;
 }
 
 function rowsOfText(page, vocabulary) {

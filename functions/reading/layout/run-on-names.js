@@ -2,6 +2,7 @@
 import { familyOf } from './scripts.js';
 import { HABIT } from './second-names.js';
 import { namesFood } from './survey.js';
+import { isBetweenTerms } from './terms.js';
 import { SERVED } from './words.js';
 
 /** Every way to part a name at a space, as `[head, tail]`, the shortest head first. */
@@ -23,20 +24,9 @@ function translationIn({ name, otherName }, { assess }) {
       namesFood({ known: tail }) &&
       languagesOf(head).some((lang) => lang !== 'en') &&
       languagesOf(tail).includes('en') &&
-      isBetweenTerms(parts, assess)
+      isBetweenTerms(parts, { assess })
     );
   });
-}
-
-const termsOf = ({ dishes, foods, modifiers }) => dishes + foods + modifiers;
-
-/** Whether a parting cuts through no term, and leaves no "with" hanging on either side. */
-function isBetweenTerms([head, tail], assess) {
-  const ends = [head.split(' ').at(-1), tail.split(' ')[0]];
-  return (
-    termsOf(assess(head)) + termsOf(assess(tail)) === termsOf(assess(`${head} ${tail}`)) &&
-    ends.every((word) => assess(word).connectors === 0)
-  );
 }
 
 /** "Goulash served with dumplings", or "Goulash , Just as grandmother made it". */
@@ -52,22 +42,39 @@ function descriptionIn({ name }, { assess }) {
 /** Each item's translation, on a page that has the habit. */
 function translationsOf(items, vocabulary) {
   const enough = Math.max(HABIT, items.length / 3);
-  const mixed = items.filter(({ name }) => languagesOf(vocabulary.assess(name)).length === 0);
+  const mixed = items.filter(
+    ({ name, lang }) => !languagesOf(vocabulary.assess(name)).includes(lang),
+  );
   if (mixed.length < enough) return [];
   const translations = items.map((item) => translationIn(item, vocabulary));
   // Many names of foods are the same in English, so only the others show a habit.
-  const plain = translations.filter(
-    (parts) => parts && !languagesOf(vocabulary.assess(parts[0])).includes('en'),
-  );
+  const plain = translations.filter(Boolean).filter((parts) => {
+    const [head, tail] = parts.map((part) => languagesOf(vocabulary.assess(part)));
+    return head.every((lang) => lang === 'en' || !tail.includes(lang));
+  });
   return plain.length >= enough ? translations : [];
 }
 
+/** "Paella rice, squid, peppers": a dish, and then the list of its parts. */
+const partsIn = ({ name }, { assess }) =>
+  partingsOf(name).find(
+    ([head, tail]) =>
+      !head.includes(',') &&
+      /^[^(]+,/.test(tail) &&
+      !name.startsWith(`${head},`) &&
+      assess(head).dishes > 0 &&
+      assess(tail.split(',')[0]).dishes === 0 &&
+      isBetweenTerms([head, tail], { assess }),
+  );
+
 export function withNamesParted(items, vocabulary) {
   const translations = translationsOf(items, vocabulary);
+  const lists = items.map((item) => partsIn(item, vocabulary));
+  const listsParts = lists.filter(Boolean).length >= HABIT;
   return items.map((item, i) => {
     if (translations[i])
       return { ...item, name: translations[i][0], otherName: translations[i][1] };
-    const [name, rest] = descriptionIn(item, vocabulary) ?? [item.name];
+    const [name, rest] = descriptionIn(item, vocabulary) || (listsParts && lists[i]) || [item.name];
     return { ...item, name, description: [rest, item.description].filter(Boolean).join(' ') };
   });
 }

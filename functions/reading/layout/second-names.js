@@ -1,7 +1,7 @@
 /** Corrections for menus that name their dishes in two languages, and for those that only seem to. */
 import { languageShift } from './features.js';
 import { fieldOfPeers } from './lists.js';
-import { inPricedLine, inSameType, isCloseUnder, lineOf, opensLine } from './neighbours.js';
+import { inPricedLine, inSameType, isCloseUnder, opensLine } from './neighbours.js';
 import { DESCRIBES, NAME, NAME_GOES_ON, NAME_WRAPS, has } from './survey.js';
 import { LIST } from './words.js';
 
@@ -51,33 +51,35 @@ function nameOver({ above }) {
   return above?.role.field === 'description' ? nameOver(above) : above;
 }
 
-/** Lines after a description, in the type of the name before it, are dishes unless they change language. */
+/** Lines between descriptions, in the type of the last name, are dishes unless they change language. */
 function nextDishes(pieces) {
   const lines = pieces.filter(
     (piece) =>
       has(piece, UNDER) &&
-      piece.above?.role.field === 'description' &&
+      [piece.above, piece.below].every((line) => line?.role.field === 'description') &&
       nameOver(piece) &&
       inSameType(piece, nameOver(piece)),
   );
   const alike = lines.filter((piece) => sharesLanguage(piece, nameOver(piece)));
-  const isBilingual = pieces.filter(isRightUnderName).length >= HABIT;
-  return alike.length >= (isBilingual ? HABIT : lines.length / 2) ? lines : [];
+  return alike.length >= lines.length / 3 ? lines : [];
 }
 
-/** A second name does not run on into a list of foods. */
-const isListOfParts = (piece) =>
-  has(piece, UNDER) &&
-  opensLine(piece) &&
-  piece.above?.role.field === 'otherName' &&
-  (LIST.test(piece.row.text) || piece.style.family !== piece.above.style.family) &&
-  !LIST.test(lineOf(piece.above).at(-1).text);
+/** A second name does not run on into a list of foods, another script or much smaller type. */
+function endsSecondName(piece) {
+  const { above, style, row } = piece;
+  if (!has(piece, UNDER) || !opensLine(piece) || !above) return false;
+  const last = [above, above.after].findLast((other) => other?.role.field === 'otherName');
+  if (!last || LIST.test(last.text)) return false;
+  return (
+    LIST.test(row.text) || style.family !== last.style.family || style.size < last.style.size - 0.5
+  );
+}
 
 export function correctSecondNames(pieces) {
   for (const piece of [...chineseSecondNames(pieces), ...bracketedSecondNames(pieces)])
     piece.role = BESIDE;
   for (const piece of nextDishes(pieces)) piece.role = NAME;
-  for (const piece of pieces.filter(isListOfParts)) piece.role = DESCRIBES;
+  for (const piece of pieces.filter(endsSecondName)) piece.role = DESCRIBES;
   if (pieces.filter(isRightUnderName).length >= HABIT)
     for (const piece of pieces.filter(standsAsSecondName)) piece.role = UNDER;
   for (const piece of pieces)

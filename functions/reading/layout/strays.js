@@ -5,9 +5,14 @@ import { heightOf } from './geometry.js';
 import { inLikeType, isOnSale, isPriced } from './neighbours.js';
 import { CLEARLY_READ, LEGIBLE } from './rows.js';
 import { namesFood } from './survey.js';
-import { HOUSE_DETAILS } from './words.js';
+import { HOUSE_DETAILS, WORDS, anyOf } from './words.js';
 
 const MOSTLY = 0.7;
+/** One kana, or what is left of a price. */
+const SCRAP = new RegExp(
+  String.raw`^\P{L}*[ぁ-ヿ]?(?:${anyOf(`${WORDS.currencies} | ${WORDS.per}`)}\P{L}*){0,2}$`,
+  'iu',
+);
 
 const hasPrice = ({ pieces }) => pieces.some(isOnSale);
 const isDescribed = ({ pieces }) => inField(pieces, 'description').some(namesFood);
@@ -61,6 +66,7 @@ export function withoutStrays(entries) {
   const offered = new Set(offers.map(keyOf));
   return entries.filter((entry) => {
     if (isIllegible(entry) || isSignpost(entry)) return false;
+    if (SCRAP.test(nameOf(entry)) && !entry.pieces.some(namesFood)) return false;
     if (hasPrice(entry)) return true;
     if (isScribble(entry))
       return isFood(entry) || (isInList(entry) && entry.first.row.confidence >= LEGIBLE);

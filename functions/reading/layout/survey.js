@@ -16,7 +16,7 @@ export const ROLES = [
   ),
 ];
 
-export const [NAME, HEADING] = ROLES;
+export const [NAME, HEADING, NOTE] = ROLES;
 /** A page's title that serves as a heading. Unlike other headings, it never proves to be a dish. */
 export const TITLE = { field: 'heading' };
 export const NAME_GOES_ON = { field: 'name', parent: 'before' };

@@ -4,7 +4,7 @@
 currencies: >-
   R$ | NT$ | HK$ | US$ | S$ | NT | RM | Rp | Rs | INR | USD | EUR | euro | euros | GBP | CHF | AED | SAR | SR |
   EGP | LE | VND | THB | baht | RMB | PHP | PLN | CZK | SEK | kr | zł | zl | Kč | Kc | Ft | lei | TL | đ | rb |
-  руб | р | грн | лв | ريال | ر.س | درهم | دينار | جنيه | ش | ש"ח | ש״ח | שח | रु | रुपये | บาท | 元 | 円 | 원
+  руб | ру6 | р | грн | лв | ريال | ر.س | درهم | دينار | جنيه | ش | ש"ח | ש״ח | שח | रु | रुपये | บาท | 元 | 円 | 원
 
 # What a price is for, after it.
 per: ea | each | pp | per person | per head | 起 | 一份 | 一位 | 一碗 | 一杯 | 一个 | 一串 | 一斤 | 每份 | 每位 | 份 | 例 | 税込 | 税抜 | 税別
@@ -47,9 +47,10 @@ and: and | or | & | und | oder | и | или
 # A line with one of these, but no food and no price, tells of the house.
 houseDetails: >-
   open | closed | hours | tel | phone | fax | wifi | www | street | ave | avenue | road | blvd | suite | monday | tuesday |
-  wednesday | thursday | friday | saturday | sunday | restaurant | öffnungszeiten | horaires | horario | orari |
+  wednesday | thursday | friday | saturday | sunday | restaurant | öffnungszeiten | geöffnet | ouvert | abierto | aperto | работаем | ανοιχτά | مفتوح | פתוח | बजे |
+  horaires | horario | orari |
   via | rue | calle | avenida | rua | straße | ulica | jalan | улица | οδός | appetit | appétit | appetito | provecho | аппетита |
-  电话 | 電話 | 地址 | 热线 | 营业 | 營業 | 営業 | 欢迎 | 歡迎 | 영업
+  电话 | 電話 | 地址 | 热线 | 营业 | 營業 | 営業 | 定休 | 欢迎 | 歡迎 | 영업
 
 # Sections that hold add-ons.
 addOnHeadings: >-
@@ -59,7 +60,7 @@ addOnHeadings: >-
 # Small print that starts with one of these and names a food speaks of a whole section.
 noteStarts: >-
   all | every | each | served | alle | zu allen | tous | toutes | todos | todas | tutti | tutte | wszystkie | tüm |
-  semua | все | ко всем | όλα | جميع | כל | सभी | ทุก | 以上 | 所有 | 全て | すべて | 全品 | 모든
+  semua | все | ко всем | όλα | جميع | כל | सभी | ทุก | 以上 | 所有 | 定食は | セットは | 全て | すべて | 全品 | 모든
 
 # A name ends before one of these.
 served: >-
@@ -76,11 +77,11 @@ receipt:
   total: >-
     total | grand total | amount due | balance | to pay | a pagar | à payer | zu zahlen | te betalen | att betala | do zapłaty |
     totale complessivo | thành tiền | к оплате | 应付 | 应收 | summe | gesamt | totale | totaal | suma | razem | celkem | toplam |
-    tổng cộng | итого | итог | σύνολο | الإجمالي | المجموع | סה"כ | कुल | รวม | 合计 | 合計 | 总计 | 總計 | 합계
+    tổng cộng | итого | итог | σύνολο | συνολο | jumlah | الإجمالي | المجموع | סה"כ | कुल | รวม | 合计 | 合計 | 总计 | 總計 | 합계
   subtotal: subtotal | sub total | sub-total | zwischensumme | sous-total | subtotale | netto | 小计 | 小計 | 소계
   tax: tax | sales tax | vat | gst | cgst | mwst | tva | iva | btw | moms | ptu | dph | kdv | ppn | ндс | φπα | מע"מ | 消費税 | 부가세
   paid: >-
-    cash | tend | tendered | paid | debit | card | karte | kort | karta | tarjeta | cartão | карта | 카드 | 支付 |
+    cash | tend | tendered | paid | debit | credit card | 신용카드 | 支付 |
     visa | mastercard | gegeben | espèces | efectivo | contanti |
     dinheiro | gotówka | nakit | tunai | tiền mặt | наличными | μετρητά | نقدا | מזומן | เงินสด | 现金 | 現金 | 实收 | お預り | 현금 | 받은금액
   change: change | rückgeld | rendu | cambio | resto | troco | reszta | kembali | сдача | ρέστα | เงินทอน | 找零 | お釣り | 거스름돈

@@ -102,9 +102,16 @@ for (const [what, source, roles, names] of [
   ],
   [
     'a line in the type and language of the last name is no translation',
-    'Onion Soup\n> with bread\nApple Pie',
-    { 'with bread': DESCRIBES, 'Apple Pie': SECOND_NAME },
+    'Onion Soup\n> with bread\nApple Pie\n> with cream',
+    { 'with bread': DESCRIBES, 'with cream': DESCRIBES, 'Apple Pie': SECOND_NAME },
     ['Onion Soup', 'Apple Pie'],
+  ],
+  ['a known name may too', 'Crème\n+ brûlée @ $6\nTiramisu @ $6', {}, ['Crème brûlée', 'Tiramisu']],
+  [
+    'a note in the type of the dishes is none',
+    'All mains come with rice\nGoulash @ $9',
+    {},
+    ['Goulash'],
   ],
   ['a word may break over two lines', 'チーズハンバー\n+ グ', {}, ['チーズハンバー グ']],
 ]) {
@@ -174,4 +181,12 @@ test('a name wraps beside its description in a table', () => {
   const lines = [...column('Roast\n+ Chicken'), line('with gravy', 400, 124, { size: 16 })];
   const entries = entriesAfter(lines, { Chicken: NAME_WRAPS, 'with gravy': TRAILS });
   assert.deepEqual(entries.map(nameOf), ['Roast Chicken']);
+});
+
+test('in a table, a description level with a name is that dish’s', () => {
+  const roles = { 'with bread': TRAILS, 'with peanuts': DESCRIBES };
+  assert.deepEqual(textsOf(entriesAfter('Goulash @ with bread\nSatay @ with peanuts', roles)), [
+    'Goulash with bread',
+    'Satay with peanuts',
+  ]);
 });
