@@ -272,7 +272,7 @@ dishes:
     defining: rice noodles 170
     usual: shrimp 45, seasoned soy for steaming 24, vegetable oil 6, wheat starch 5
     occasional: egg, sesame, peanut butter
-    names: { en: cheong fun | rice noodle roll | chee cheong fun, zh: 肠粉 | 拉肠 | 猪肠粉 | 布拉肠, th: ก๋วยเตี๋ยวหลอด }
+    names: { en: cheong fun | rice noodle roll | chee cheong fun, zh: 肠粉 | 拉肠 | 猪肠粉 | 布拉肠 | 腐皮肠, th: ก๋วยเตี๋ยวหลอด }
   turnip cake:
     course: starter
     method: pan-fried
