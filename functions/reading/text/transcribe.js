@@ -17,13 +17,15 @@ const RETAKE = { stretch: 1.35, taller: 1.15, longer: 0.3 };
 
 const better = (first, second) => (second.merit > first.merit ? second : first);
 
-/** Lines that are unsure but not hopeless, the largest print first, as far as the allowance goes. */
+/** Lines that have an unsure word but are not hopeless, the largest print first, as far as the allowance goes. */
 function doubtful(readings) {
   let allowance = SECOND_LOOK.share * sum(readings.map(({ strip }) => aspectOf(strip)));
   const candidates = readings
     .filter(
-      ({ confidence, letters }) =>
-        confidence < SECOND_LOOK.below && confidence > SECOND_LOOK.above && letters > 1,
+      ({ confidence, words }) =>
+        confidence < SECOND_LOOK.below &&
+        confidence > SECOND_LOOK.above &&
+        words.some(({ unsure }) => unsure),
     )
     .sort((a, b) => b.strip.height - a.strip.height);
   return new Set(

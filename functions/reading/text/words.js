@@ -42,6 +42,8 @@ const NUMERALS =
   /(?:(?<![ァ-ー])[ーニハ]|[一二三四五六七八九])[一二三四五六七八九十百千〇0ーニハ]+円/g;
 const asNumerals = (price) =>
   price.replace(/[0ーニハ]/g, (twin) => '〇一二八'['0ーニハ'.indexOf(twin)]);
+/** In slanted type, the stroke of w/ passes for a letter. */
+const WITH = /^w[lI]$/;
 
 const textOf = (marks) =>
   marks
@@ -121,7 +123,9 @@ export function toWords(decoded, familiarity) {
   const words = splitWhere(ordered, ({ letter }) => !letter.trim()).map((word) => {
     const frames = word.map(({ frame }) => frame);
     return {
-      text: textOf(word).replace(/\p{L}{4,}/gu, evenCase),
+      text: textOf(word)
+        .replace(WITH, 'w/')
+        .replace(/\p{L}{4,}/gu, evenCase),
       first: Math.min(...frames),
       last: Math.max(...frames),
       confidence: confidenceOf(word),

@@ -66,6 +66,7 @@ describe('decoding', () => {
     ['reads a currency after a number', ['580', { 月: 0.6, 円: 0.4 }], '580円'],
     ['tells a bullet from a Chinese zero', ['〇豚玉八〇〇'], '○豚玉八〇〇'],
     ['tells numerals from kana', ['ハニ0円 カレー八〇〇円'], '八二〇円 カレー八〇〇円'],
+    ['gives back the stroke of w/', ['bowl wl ham'], 'bowl w/ ham'],
     ['keeps a doubled letter', ['coffee'], 'coffee'],
     ['keeps a clear word that is nearly a food', [{ b: 0.985, m: 0.015 }, 'ustard'], 'bustard'],
     ['keeps the likelier of two foods', ['pea', { r: 0.55, s: 0.45 }], 'pear'],
