@@ -36,6 +36,7 @@ export function readingsOfCode(mark, lang, schemes) {
 /** Takes allergen codes out of a text: { text, coded: [{ allergen, mark }] }. */
 export function extractCodes(printed, lang, schemes) {
   const coded = [];
+  if (!printed) return { text: printed, coded };
   const text = printed.replace(CODES, (whole, ...rest) => {
     const { bracketed, labelled, raised, bare } = rest.at(-1);
     const marks = spell(bracketed ?? labelled ?? raised ?? bare).split(/[^a-z\d]+/);

@@ -80,6 +80,8 @@ export function createLineReader({ catalog, lexicon, rules }) {
     const line = { lang, coded, texts: {} };
     FIELDS.forEach((field, i) => {
       line.texts[field] = texts[i];
+      line[field] = [];
+      if (terms[i].length === 0) return;
       const read =
         field === 'section' ? section : readClippedWords(field === 'name' ? name : terms[i]);
       line[field] = toPhrases(applyDenials(read), { field, lang });
@@ -95,8 +97,9 @@ export const ownPhrases = (line) => [...line.name, ...line.otherName, ...line.de
 
 /** Like flatMap, which is several times slower, and these two are the engine's hottest calls. */
 function gather(phrases, list) {
+  if (phrases.length === 1) return phrases[0][list];
   const all = [];
-  for (const phrase of phrases) all.push(...phrase[list]);
+  for (const phrase of phrases) for (const one of phrase[list]) all.push(one);
   return all;
 }
 

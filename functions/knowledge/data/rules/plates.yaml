@@ -75,9 +75,9 @@ cuisineOfLanguage:
   { zh: chinese, ja: japanese, ko: korean, th: thai, vi: vietnamese, id: indonesian, ms: malaysian, hi: indian, tr: turkish, el: greek }
 
 # Dishes that other dishes go into: under "Pizza", "Carbonara" is a pizza.
-carriers: [pizza, sandwich, toasted sandwich, sub sandwich, melt, wrap, burger, hot dog, corn dog, taco, burrito, quesadilla]
+carriers: [pizza, sandwich, toasted sandwich, sub sandwich, melt, wrap, burger, sliders, hot dog, corn dog, taco, burrito, quesadilla]
 # The carriers under whose title menus also list side dishes.
-comeWithSides: [sandwich, toasted sandwich, sub sandwich, melt, wrap, burger, hot dog, taco, burrito]
+comeWithSides: [sandwich, toasted sandwich, sub sandwich, melt, wrap, burger, sliders, hot dog, taco, burrito]
 
 # Families that come in the flavour of dishes of these courses: "Tiramisu" under "Cheesecakes".
 takeFlavours:
@@ -199,6 +199,7 @@ standsFor:
   - { words: [千层, 千層], means: cake, after: [fruit, sweet, drink, taro] }
   - { words: [순두부], means: sundubu jjigae, after: [protein, kimchi, cheese, mushroom] }
   - { words: [마요], means: chicken mayo rice, after: [protein] }
+  - { words: [汁], means: juice, after: [fruit, corn] }
   - { words: [玉], means: okonomiyaki, after: [shellfish, pork, beef, cheese] }
   - { words: [กระเทียม], means: pad kratiem, after: [protein] }
   - { words: [순살], means: korean fried chicken, after: [sauce, topping, honey, garlic] }

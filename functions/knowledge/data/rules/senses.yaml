@@ -165,6 +165,7 @@ size:
   half: { portion: 0.55, times: 0.5, fraction: true, english: half portion of }
   quarter: { portion: 0.3, times: 0.25, fraction: true }
   regular: { richness: 0.9, unsaid: true } # there is a larger one
+  medium: { richness: 1.1, unsaid: true } # the middle of three
   large: { portion: 1.5 }
   giant: { portion: 1.8 }
   sharing: { portion: 2, servings: 2 }

@@ -344,7 +344,8 @@ words:
     alaskan gulf maine tasmanian zealand colorado pei angus matured peeled crisp sizzling lean thick
     soft sada quality best finest dayboat diver hand-dived cage-free pasture-raised corn-fed
     milk-fed with-bone oven pan fire wood flame hickory mesquite applewood butterflied seasoned
-    spiced smoky smokey deep hand cut cooked enhancement king queen
+    spiced smoky smokey deep hand cut cooked enhancement king queen medium-well medium-hot
+    medium-spicy
   hedge: >-
     also almost nearly mostly virtually try go make order ordered when can could upcharge surcharge
     extra supplement remove prefer want get partly partially
@@ -442,12 +443,13 @@ words:
   small: small petite sm snack-portion sml crock chota chhota
   smaller: >-
     senior seniors lunch-size lunch-sized lunch-portion lunch-portions smaller-portion
-    smaller-portions light-portion lighter-portions smaller-appetites value saver
+    smaller-portions light-portion lighter-portions smaller-appetites value saver deals
   individual: individual personal indiv
   cup: cup cups
   half: half half-portion half-order
   quarter: quarter
-  regular: regular reg medium med
+  regular: regular reg
+  medium: medium med
   large: large lg lrg king-size bada
   giant: giant extra-large xl xxl mega x-large
   sharing: sharing to-share sharer shareable for-two for-sharing
@@ -463,7 +465,7 @@ words:
   light: >-
     light lighter lite skinny thin slim fit guiltless guilt-free low-fat low-carb low-calorie
     low-cal reduced-fat fat-free naked plain bunless crustless lettuce-wrapped lettuce-bun
-    lighter-side
+    lighter-side better-for-you
   hearty: >-
     big bigger ultimate deluxe monster colossal mammoth mighty stacked lovers lover the-works hungry
     grand decadent indulgent gourmet epic hearty jumbo overstuffed mountain mile-high lumberjack
