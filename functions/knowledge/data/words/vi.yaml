@@ -27,7 +27,7 @@ words:
   battered: tẩm-bột lăn-bột chiên-bột chiên-giòn-bột bao-bột nhúng-bột
   crispy: giòn chiên-giòn giòn-rụm dòn chiên-dòn da-giòn
   cheesy: kéo-sợi
-  stuffed: nhồi dồn
+  stuffed: nhồi dồn độn
   marinated: ướp
   mashed: nghiền dầm
   pickled: ngâm muối-chua muối-xổi
@@ -81,7 +81,7 @@ words:
     baby bạc-liêu bạn bạn-bè bán-chạy bản-đá bản-gang bạn-thân bào bao-bì bao-nhiêu bao-no bảo-quản
     bát bảy-màu bắc bắc-kinh bằng bắt-mắt bắt-miệng bận bé béo béo-bùi béo-ngậy bên bên-ngoài
     bến-tre bên-trong bếp bị bí-quyết bịch biển biên-hòa biệt bình bình-an bình-dân bình-dương
-    bình-định bình-thường bó bỏ-lỡ bóc bóc-vỏ bổ bổ-dưỡng bông bởi bùi bụng buổi-sáng buổi-tối
+    bình-định bình-thường bó bỏ-lỡ bóc bóc-vỏ bổ bộ bổ-dưỡng bông bởi bùi bụng buổi-sáng buổi-tối
     buổi-trưa buôn-mê búp bữa ca cà-mau các các-loại cảm-giác cảm-nhận cảm-ơn cam-ranh canada càng
     cạnh cao-bằng cao-cấp cát-bà cát-tường căng-bụng cặp cắt cầm cân-bằng cần-thơ cấp cấp-độ cầu-kỳ
     cầu-mống chai chào chảo chảy chặt chân chất-lượng châu-đốc chén chế-biến chỉ chị chiều chính
@@ -99,9 +99,9 @@ words:
     góc-tư gói gọi gọi-thêm gỡ hà-giang hạ-long hà-nội hà-thành hà-tiên hài-hòa hải-phòng
     hạn-sử-dụng hàng hàng-giờ hạnh-phúc hao-cơm hảo-hạng hâm-nóng hấp-dẫn hè hết hiện-đại hình-ảnh
     hoa hòa-bình hòa-quyện hoàn-chỉnh hoàn-hảo hoàn-toàn hoàng-cung hoang-dã hoàng-đế hoàng-gia
-    hồ-tây hỗ-trợ hội hội-an hôm-nay hồng hộp hơi hơn hợp hũ huế hương hướng-dẫn hương-vị hữu-cơ ít
-    kết-hợp khá khác khách khách-hàng khay khẩu-phần khẩu-vị khéo-léo khi khiến khó-cưỡng khó-quên
-    khoái-khẩu khoảng khối-lượng khổng-lồ không-xương khúc khủng khuyến-mãi kia kích-thích
+    hồ-tây hỗ-trợ hội hội-an hôm-nay hồng hộp hơi hơn hợp hũ huế hứng-khởi hương hướng-dẫn hương-vị
+    hữu-cơ ít kết-hợp khá khác khách khách-hàng khay khẩu-phần khẩu-vị khéo-léo khi khiến khó-cưỡng
+    khó-quên khoái-khẩu khoảng khối-lượng khổng-lồ không-xương khúc khủng khuyến-mãi kia kích-thích
     kích-thước kiểu kiểu-mới kinh-nghiệm kon-tum kỹ kỹ-lưỡng là lá lạ-miệng làm làn-da làng lạng
     làng-chài lạng-sơn lành-mạnh lào-cai lắm lần lâu-đời lâu-năm lẻ lên lên-mâm liên-hệ lít lọ loại
     loãng long-an long-hải lộc lột-vỏ lớp lu luôn lửa lựa-chọn lửa-hồng lưng lượng lướt-ván lưu-ý ly
@@ -114,24 +114,24 @@ words:
     nhà-hàng nha-trang nhanh nhạt nhau nhân-viên nhập nhập-khẩu nhất nhật nhé nhẹ nhẹ-nhàng nhí
     nhiệt-độ nhiệt-đới nhiều nhiều-giờ nhiều-năm nhóm nhớ nhuyễn như như-ý nhựa nhưng những nia niêu
     ninh-bình no no-nê non nóng-hổi nồi nổi-bật nồi-đất nổi-tiếng nồng nơi nụ núi núp-lùm nữa nước
-    okinawa ô-thum ông ống ông-già ống-lam ống-tre ở phải phan-rang phan-thiết phát-tài phần phí
+    okinawa ô-thum ông ống ông-già ống-lam ống-tre ở pha phải phan-rang phan-thiết phát-tài phần phí
     phong-ba phong-cách phong-phú phố phổ-biến phố-cổ phồng phù-hợp phú-quốc phú-quý phụ-thu phú-yên
     phục-vụ phút phương pleiku qua quà quá quán quảng-nam quảng-ngãi quảng-ninh quen quen-thuộc quê
-    quý quý-khách quy-nhơn rạch-giá rainbow răng rất râu rẻ riêng rút-xương rừng sa-pa sạch sài-gòn
-    sản-phẩm sáng sánh sánh-mịn sao-hỏa sapa sau sắc sẵn sắp sầm-sơn sần-sật sẽ set siêu siêu-khủng
-    sinh-nhật sinh-viên size sóc-trăng số số-lượng sông sơ-chế sơn-la suất sum-vầy suối suốt sự
-    sử-dụng sức-khỏe ta tách tài-lộc tam-đảo tam-kỳ tam-sắc tan tan-chảy tảng tạo tạo-nên tay
-    tay-cầm tặng tăng-lực tẩm tâm-huyết tẩm-ướp tất-cả tây tây-bắc tây-nguyên tây-ninh tên-lửa
+    quốc-dân quý quý-khách quy-nhơn rạch-giá rainbow răng rất râu rẻ riêng rút-xương rừng sa-pa sạch
+    sài-gòn sản-phẩm sáng sánh sánh-mịn sao-hỏa sapa sau sắc sẵn sắp sầm-sơn sần-sật sẽ set siêu
+    siêu-khủng sinh-nhật sinh-viên size sóc-trăng số số-lượng sông sơ-chế sơn-la suất sum-vầy suối
+    suốt sự sử-dụng sức-khỏe ta tách tài-lộc tam-đảo tam-kỳ tam-sắc tan tan-chảy tảng tạo tạo-nên
+    tay tay-cầm tặng tăng-lực tẩm tâm-huyết tẩm-ướp tất-cả tây tây-bắc tây-nguyên tây-ninh tên-lửa
     thả-vườn thái thái-lan tham-khảo than than-hoa than-tre tháng thanh thành thanh-hóa thanh-lọc
-    thanh-mát thành-phần thanh-trì tháp thau thay-đổi thấm thấm-đẫm thấm-vị thần-thánh thật theo
-    theo-mùa theo-thời-giá thì thích thích-hợp thiên-nhiên thiết-bản thịnh-vượng thố thông-báo
-    thông-cảm thời-giá thời-gian thơm thơm-lừng thơm-ngon thơm-nức thơm-phức thu thủ-công thuế
-    thuyền thử thức thực-khách thực-phẩm thực-tế thường thượng-hạng thưởng-thức tỉ-mỉ tiệc tiện-lợi
-    tiếng tiết-kiệm tiêu-chuẩn tính-chất tinh-tế tình-yêu toàn tô tộ tối tối-đa tối-thiểu tốt tơ
-    trà-vinh trải-nghiệm tràn trảng-bàng trang-trí trẻ trên tròn trọn-vẹn trong trong-khi
-    trọng-lượng trung trung-bình trung-hoa trung-quốc truyền-thống trưa trước tủ-lạnh tuần túi tùy
-    tuy-hòa tuy-nhiên tùy-thích tuyển tuyển-chọn tuyệt tuyệt-hảo tuyệt-vời từ tự-chọn tứ-hải
-    tự-nhiên tứ-quý từng tươi-ngon ủ ủ-mây úc út uyên-ương ưa-thích ưu-đãi ưu-tiên vàng-ươm vào
-    văn-phòng vẫn vận-chuyển vân-đình vây về vệ-sinh vì vị vị-giác vỉa-hè vĩnh-long vip vỏ vô-cùng
-    vô-địch vua vui vui-lòng vui-vẻ vụn vũng-tàu vừa vừa-ăn vừa-mới vườn xin xịn xin-lỗi xô xốp xuân
-    xuất-xứ xúc xứ xưa yêu yêu-cầu yêu-thích yêu-thương zip
+    thanh-mát thanh-nhiệt thành-phần thanh-trì tháp thau thay-đổi thấm thấm-đẫm thấm-vị thần-thánh
+    thật theo theo-mùa theo-thời-giá thì thích thích-hợp thiên-nhiên thiết-bản thịnh-vượng thố
+    thông-báo thông-cảm thời-giá thời-gian thơm thơm-lừng thơm-ngon thơm-nức thơm-phức thu thủ-công
+    thuế thủy-tinh thuyền thử thức thực-khách thực-phẩm thực-tế thường thượng-hạng thưởng-thức tỉ-mỉ
+    tiệc tiện-lợi tiếng tiết-kiệm tiêu-chuẩn tính-chất tinh-tế tình-yêu toàn tô tộ tối tối-đa
+    tối-thiểu tốt tơ trà-vinh trải trải-nghiệm tràn trảng-bàng trang-trí trẻ trên tròn trọn-vẹn
+    trong trong-khi trọng-lượng trung trung-bình trung-hoa trung-quốc truyền-thống trưa trước
+    tủ-lạnh tuần túi tùy tuy-hòa tuy-nhiên tùy-thích tuyển tuyển-chọn tuyệt tuyệt-hảo tuyệt-vời từ
+    tự-chọn tứ-hải tự-nhiên tứ-quý từng tươi-ngon ủ ủ-mây úc út uyên-ương ưa-thích ưu-đãi ưu-tiên
+    vàng-ươm vào văn-phòng vẫn vận-chuyển vân-đình vây về vệ-sinh vì vị vị-giác vỉa-hè vĩnh-long vip
+    vỏ vô-cùng vô-địch vua vui vui-lòng vui-vẻ vụn vũng-tàu vừa vừa-ăn vừa-mới vườn xin xịn xin-lỗi
+    xô xốp xuân xuất-xứ xúc xứ xưa yêu yêu-cầu yêu-thích yêu-thương zip
