@@ -321,7 +321,7 @@ dishes:
   root beer float:
     course: drink
     defining: root beer 320, ice cream 120
-    names: { en: ice cream float | float | ice cream soda | coke float | spider drink | boston cooler, ja: クリームソーダ | フロート, th: โฟลต, zh: 黑牛雪糕 }
+    names: { en: ice cream float | float | ice cream soda | coke float | spider drink | boston cooler | black cow | purple cow | brown cow, ja: クリームソーダ | フロート, th: โฟลต, zh: 黑牛雪糕 }
 
   ice cream sandwich:
     course: dessert
@@ -428,7 +428,7 @@ dishes:
     defining: wheat flour 24, pecan 14, butter 18
     usual: sugar 12
     occasional: egg
-    names: { en: mexican wedding cookies | snowball cookies | russian tea cakes }
+    names: { en: mexican wedding cookies | snowball cookies | russian tea cakes | wedding cookies }
 
   rainbow cookies:
     course: dessert
@@ -436,7 +436,7 @@ dishes:
     pieces: 2
     defining: marzipan 20
     usual: sponge 34, jam 8, dark chocolate 8
-    names: { en: tricolor cookies }
+    names: { en: tricolor cookies | seven layer cookies }
 
   hamantaschen:
     course: dessert

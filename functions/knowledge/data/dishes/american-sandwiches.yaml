@@ -227,7 +227,7 @@ dishes:
     defining: bread roll 110, sirloin 150
     usual: onion 40, mayonnaise 20, arugula 12, butter 8, dough improver 0.5
     occasional: cheese
-    names: { es: pepito | pepito de ternera, pt: prego | prego no pão }
+    names: { es: pepito | pepito de ternera, pt: prego | prego no pão, en: steak canadian }
 
   lobster roll:
     course: main

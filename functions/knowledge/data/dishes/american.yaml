@@ -62,7 +62,7 @@ dishes:
     defining: chicken 260, seasoned flour coating 70
     usual: vegetable oil 32, salt 3
     occasional: peanut oil
-    names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken | buttermilk chicken | southern style chicken | southern chicken | hot honey chicken | chicken maryland | maryland chicken | kentucky chicken, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky | broaster | broster | a la broaster, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung, zh: 炸鸡, nl: hot wings | hotwings }
+    names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken | buttermilk chicken | southern style chicken | southern chicken | hot honey chicken | chicken maryland | maryland chicken | kentucky chicken | chicken in a basket, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky | broaster | broster | a la broaster, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung, zh: 炸鸡, nl: hot wings | hotwings }
 
   mozzarella sticks:
     course: starter
@@ -496,7 +496,7 @@ dishes:
     pieces: 10
     defining: shrimp 125
     usual: breading 55, vegetable oil 24, cocktail sauce 30, soybean oil 1.7
-    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp | nashville hot shrimp, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos | camarones roca | gambas empanadas | colas de gamba empanadas, pt: camarão empanado, nl: butterfly garnalen | vlindergarnalen, ru: попкорн из креветок | креветки попкорн, uk: попкорн з креветок }
+    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp | nashville hot shrimp | cajun popcorn, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos | camarones roca | gambas empanadas | colas de gamba empanadas, pt: camarão empanado, nl: butterfly garnalen | vlindergarnalen, ru: попкорн из креветок | креветки попкорн, uk: попкорн з креветок }
 
   coconut shrimp:
     course: starter
@@ -1144,6 +1144,7 @@ dishes:
     defining: shrimp 170
     usual: old bay 4, cocktail sauce 45
     occasional: butter, beer
+    names: { en: peel n eat | peel and eat }
 
   chicken tetrazzini:
     course: main
@@ -1193,7 +1194,7 @@ dishes:
     defining: macaroni 200, ground beef 110
     usual: tomato sauce 170, onion 28, bell pepper 24, salt 1
     occasional: cheddar, worcestershire sauce
-    names: { en: american chop suey }
+    names: { en: american chop suey | johnny marzetti }
 
   sausage balls:
     course: snack

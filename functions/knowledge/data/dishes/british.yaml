@@ -169,7 +169,7 @@ dishes:
     method: baked
     defining: shortcrust pastry 125, beef 65
     usual: potato 60, rutabaga 32, onion 22
-    names: { en: pasty | steak slice | bridie | pastie | oggie }
+    names: { en: pasty | steak slice | bridie | pastie | oggie | bedfordshire clanger }
 
   sausage roll:
     course: snack
@@ -615,6 +615,7 @@ dishes:
     course: dessert
     defining: cream 80, raspberry 60, oats 16
     usual: honey 16, whiskey 10
+    names: { en: atholl brose }
 
   knickerbocker glory:
     like: sundae

@@ -648,7 +648,7 @@ dishes:
     english: floating island
     defining: meringue 38, custard 130
     usual: caramel sauce 14, almond 6
-    names: { en: floating island, fr: œufs à la neige, pt: farófias, es: isla flotante, de: schnee-eier }
+    names: { en: floating island | snow eggs, fr: œufs à la neige, pt: farófias, es: isla flotante, de: schnee-eier }
 
   tarte tatin:
     course: dessert
@@ -708,7 +708,7 @@ dishes:
     defining: choux pastry 48
     usual: whipped cream 45, pastry cream 35, chocolate sauce 45
     occasional: almond, ice cream
-    names: { fr: profiterole | croquembouche | pièce montée, it: bignè, ru: профитроли, uk: профітролі, bg: профитероли, el: προφιτερόλ, tr: profiterol, ar: بروفيترول, he: פרופיטרול | פחזניות }
+    names: { fr: profiterole | croquembouche | pièce montée, it: bignè, ru: профитроли, uk: профітролі, bg: профитероли, el: προφιτερόλ, tr: profiterol, ar: بروفيترول, he: פרופיטרול | פחזניות, en: st honoré }
 
   cream puff:
     course: dessert

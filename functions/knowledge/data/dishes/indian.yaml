@@ -1209,7 +1209,7 @@ dishes:
     english: fried crackers
     defining: wheat flour 40, vegetable oil 16
     usual: ajwain 0.5, ghee 4
-    names: { hi: मठरी | नमकपारे | खाखरा, en: khakhra | namak para | matthi | mathi | nimki | papdi | bhakarwadi | bakarwadi | khari | shakarpara | namkeen para }
+    names: { hi: मठरी | नमकपारे | खाखरा, en: khakhra | namak para | matthi | mathi | nimki | papdi | bhakarwadi | bakarwadi | khari | shakarpara | namkeen para | papri }
   gajak:
     course: dessert
     english: sesame brittle

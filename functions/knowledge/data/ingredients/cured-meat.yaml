@@ -434,7 +434,7 @@ white pudding:
   allergens: [gluten]
   tags: [grain]
   serving: 60
-  names: { en: mealy pudding | hog's pudding }
+  names: { en: mealy pudding | hog's pudding | skirlie }
 
 head cheese:
   is: cured meat

@@ -168,7 +168,7 @@ razor clam:
   usda: 171975
   nearest: true
   per100g: { kcal: 148, protein: 25.6, carb: 5.1, fat: 2, fibre: 0, sugar: 0, sodium: 1202 }
-  names: { en: razor shell | bamboo clam | navajas | spoots, es: navaja | navajas | longueirón | muergo | muergos | navalles | navallas, fr: couteaux, it: cannolicchi | cappelunghe, de: schwertmuschel, pt: lingueirão | navalha, nl: scheermessen, sv: knivmussla, pl: okładniczki, cs: střenky, ru: морской черенок, uk: морський черенок, el: σωλήνες, tr: sülünez, th: หอยหลอด, vi: ốc móng tay | móng tay, id: kerang bambu, ms: siput buluh, zh: 蛏子 | 蛏 | 竹蛏 | 圣子 | 圣子皇, ja: マテ貝, ko: 맛조개 }
+  names: { en: razor shell | bamboo clam | navajas | spoots | razors, es: navaja | navajas | longueirón | muergo | muergos | navalles | navallas, fr: couteaux, it: cannolicchi | cappelunghe, de: schwertmuschel, pt: lingueirão | navalha, nl: scheermessen, sv: knivmussla, pl: okładniczki, cs: střenky, ru: морской черенок, uk: морський черенок, el: σωλήνες, tr: sülünez, th: หอยหลอด, vi: ốc móng tay | móng tay, id: kerang bambu, ms: siput buluh, zh: 蛏子 | 蛏 | 竹蛏 | 圣子 | 圣子皇, ja: マテ貝, ko: 맛조개 }
 
 cockle:
   is: clam

@@ -456,7 +456,7 @@ strange-flavour sauce:
   serving: 40
   defining: sesame paste sauce 45
   usual: chili oil 25, soy sauce 14, black vinegar 8, sugar 8, sichuan pepper 1
-  names: { zh: 怪味 | 怪味汁 }
+  names: { zh: 怪味 | 怪味汁, en: strange flavour | strange flavor }
 
 soy-cured pork:
   role: protein

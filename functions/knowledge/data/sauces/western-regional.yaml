@@ -69,7 +69,7 @@ veloute sauce:
   defining: chicken stock 78, butter 7, wheat flour 6
   usual: cream 9
   occasional: egg yolk
-  names: { fr: sauce poulette | sauce allemande, bg: бял сос | сос фрикасе | сос велуте, sv: velouté, en: albufera | sauce suprême | supreme sauce, nl: ragout, el: μιλανέζα, ru: велюте, es: salsa suprema }
+  names: { fr: sauce poulette | sauce allemande, bg: бял сос | сос фрикасе | сос велуте, sv: velouté, en: albufera | sauce suprême | supreme sauce | poulette, nl: ragout, el: μιλανέζα, ru: велюте, es: salsa suprema }
 
 roux:
   role: seasoning
