@@ -28,8 +28,10 @@ const PHRASE = /(?:[^/|()–—-]|(?<=\S)-)+/gu;
 /** A lone capital in a list or a legend. Allergen codes are Latin on any page. */
 const CODE = /(?<!\p{L}|\d ?)\p{Lu}(?= ?[,):=]| [-–—])|(?<=(?<!\p{L})\p{Lu}, ?)\p{Lu}(?!\p{L})/gu;
 /** Old-style figures are as low as letters, and pass for them. */
-const FIGURES = { Ι: '1', І: '1', Ο: '0', О: '0', З: '3' };
-const NUMBER = /(?<!\p{L})(?=[ΙІΟОЗ.,:]*(?:\d| ?€))[\dΙІΟОЗ.,:]+(?!\p{L})/giu;
+const FIGURES = { I: '1', Ι: '1', І: '1', Ο: '0', О: '0', З: '3' };
+/** A price, or a dish's number at the start of its line. */
+const NUMBER =
+  /(?<!\p{L})(?=[ΙІΟОЗ.,:]*(?:\d|[.,][ΟО]{2}| ?€))[\dΙІΟОЗ.,:]+(?!\p{L})|^[IΙІ][\dIΙІΟО](?= ?[-.)])|^[ΙІ](?=\.)/giu;
 
 /** A letter, and those of other scripts that have its shape. */
 export const twinsOf = (letter) => Object.values(FORMS.get(letter) ?? [letter]);

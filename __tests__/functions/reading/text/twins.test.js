@@ -33,6 +33,8 @@ describe('letters that Latin shares with the script of the page', () => {
     ['become Latin in a legend', 'greek', 'Α - γλουτένη', 'l - gggggggg'],
     ['stay in a preposition', 'cyrillic', 'БЛИНЫ, С ИКРОЙ', 'ccccc, c ccccc'],
     ['become digits in a price', 'greek', 'Φέτα Ι7,οο €', 'gggg 17,00 €'],
+    ['become digits in the number of a dish', 'greek', 'ΙΟ - Φέτα', '10 - gggg'],
+    ['do not become a digit in a legend', 'greek', 'Ι - Φέτα', 'l - gggg'],
     ['stay on a page of another script', 'thai', 'NEPO', 'llll'],
   ];
   for (const [behaviour, page, text, scripts] of cases)
