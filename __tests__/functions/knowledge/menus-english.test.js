@@ -149,6 +149,7 @@ describe('English-language menus', () => {
       'Village chicken',
       'Duck éclair',
       'Leek balls',
+      'Drinks > Roasted hazelnut',
     ]) {
       it(`${line} is understood in part`, () =>
         assert.equal(factsOf(`en: ${line}`).understood, 'part'));

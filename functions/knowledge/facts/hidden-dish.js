@@ -111,6 +111,14 @@ const isBound = ({ lead, line }) =>
     styles.some(({ key }) => ['balls', 'bites'].includes(key)),
   );
 
+/** Among drinks, "Toasted almond" is the flavour of something that it does not name. */
+const isUnnamedDrink = ({ course, line, namedFoods }) =>
+  course === 'drink' &&
+  !isSpelledOut(line) &&
+  !namedFoods.some(isDrink) &&
+  mentionsIn(line.section).length === 0 &&
+  namedFoods.every((food) => isAmong(food, ['fruit', 'sweet', 'tree nut']));
+
 /** "With tuna" does not say what is, where Polish "filet z dorsza" is a fillet of cod. */
 const isOnlyServedWith = ({ subject, line }) =>
   Boolean(subject?.phrase.governor) && !hasCut(line.name.slice(0, 1));
@@ -158,6 +166,7 @@ const SIGNS_OF_A_DISH = [
   isOutOfPlace,
   isOnlyFlavoured,
   isBound,
+  isUnnamedDrink,
   isLoneGuess,
   isOnlyServedWith,
 ];

@@ -146,7 +146,7 @@ forms:
     needs: [[fruit, tree nut, cinnamon, cardamom, cheese]]
   - { titles: [slices], dish: pizza slice, needs: [[meat, vegetable, cheese]] }
   - { titles: [wood fired, stone baked, brick oven], dish: pizza, needs: [[cheese, cured meat, mushroom, tomato]] }
-  - words: [fingers, finger, planks, dippers, poppers, crispers, zingers, dunkers, pops, crunchers]
+  - words: [fingers, finger, haystack, planks, dippers, poppers, crispers, zingers, dunkers, pops, crunchers]
     dish: fritter
     needs: [[meat, fish, shellfish, cheese, vegetable]]
   - { words: [tower, stack, brick], titles: [], dish: onion rings, needs: [[onion]] }

@@ -402,7 +402,7 @@ words:
   gratinated: gratinated au-gratin gratinéed scalloped escalloped
   creamy: creamy creamed creamier creamiest creaminess
   cheesy: cheesy cheesiest cheesier cheesey
-  buttered: buttered buttery butterier buttah
+  buttered: buttered buttery butterier buttah potted
   loaded: loaded fully-loaded smothered
   stuffed: stuffed bharwan
   glazed: glazed candied glazing sticky-glazed sticky
