@@ -10,7 +10,8 @@ import {
   opensLine,
   wordingOf,
 } from './neighbours.js';
-import { DESCRIBES, NAME, has, namesFood } from './survey.js';
+import { isUnspaced } from './scripts.js';
+import { DESCRIBES, NAME, NAME_GOES_ON, has, namesFood } from './survey.js';
 import { LIST, MAY_CONTAIN, NOTE_START, SENTENCE, VARIANT } from './words.js';
 
 const DESCRIBES_BESIDE = { field: 'description', parent: 'before' };
@@ -94,6 +95,20 @@ const standsAsDescription = (piece) =>
   piece.top - piece.above.bottom < 2 * heightOf(piece) &&
   (isName(piece.below) || fieldOfPeers(piece) === 'description');
 
+/** A name does not go on as a sentence, on its own line or by the end of the next. */
+function opensSentence(piece) {
+  if (!has(piece, NAME_GOES_ON) || opensLine(piece) || piece.before.known.dishes === 0)
+    return false;
+  const { below } = lineOf(piece)[0];
+  const rest =
+    below?.role.parent === 'above' &&
+    !SENTENCE.test(piece.text) &&
+    piece.text.length > below.text.length
+      ? below.text
+      : '';
+  return isUnspaced(piece.text) && SENTENCE.test(piece.text + rest);
+}
+
 /** Food that is named level with a dish is no more dropped than food named under it. */
 const standsBesideName = (piece) =>
   piece.role.field === 'other' &&
@@ -114,6 +129,6 @@ const opensColumn = (piece) =>
 export function correctDescriptions(pieces) {
   for (const test of [isRemark, mayDescribe, readsAsDescription, standsAsDescription, opensColumn])
     for (const piece of pieces.filter(test)) piece.role = DESCRIBES;
-  for (const test of [opensBesideName, opensCell, standsBesideName])
+  for (const test of [opensBesideName, opensCell, standsBesideName, opensSentence])
     for (const piece of pieces.filter(test)) piece.role = DESCRIBES_BESIDE;
 }

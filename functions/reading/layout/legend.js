@@ -3,6 +3,7 @@ import { CLAIM_OF, LETTER, MARKS, NUMBER, TITLE, marksIn } from './mark-shapes.j
 import { heightOf, overlap } from './geometry.js';
 import { inLikeType, isPrice } from './neighbours.js';
 import { regionOf } from './region.js';
+import { SQUARES } from './scripts.js';
 import { MAY_CONTAIN, anyOf, wordIn } from './words.js';
 
 const { raw } = String;
@@ -13,6 +14,8 @@ const KEY_HEIGHT = 10;
 const MARK = raw`(?<![\p{L}\p{M}\d'’])(?:${LETTER}|${NUMBER})(?![\p{Ll}\p{Lu}\p{M}\d'’]|[.,]\d)`;
 /** Splits a line into words, mark, words, mark and so on. */
 const AT_MARKS = new RegExp(raw`([(\[]?${MARK}[)\]]?(?: ?[=:])?)`, 'u');
+
+const SEVERAL_WORDS = new RegExp(raw`\p{L} (?:[-–—:] )?\p{L}|[${SQUARES}]{4}`, 'u');
 
 const IDLE = wordIn(MARKS.legend.idle);
 const CONTAINS = wordIn(MARKS.legend.contains);
@@ -59,7 +62,7 @@ function entriesIn(text, vocabulary) {
     const meaning = meaningOf(words, vocabulary);
     const [mark] = marksIn(part);
     // "1. Egg fried rice" is a numbered dish.
-    if (!meaning || (/\p{L} \p{L}/u.test(words) && vocabulary.assess(words).dishes > 0)) return [];
+    if (!meaning || (SEVERAL_WORDS.test(words) && vocabulary.assess(words).dishes > 0)) return [];
     const opensLine = !/\p{L}/u.test(parts[0]);
     const labels = CLAIM_OF.has(mark) ? meaning.claims.length > 0 : /^\D+[):]/.test(part);
     return {

@@ -92,8 +92,15 @@ function itemsOfEntry(entry, context) {
   const names = variantsIn(textOf(asField(line, 'name'), 'name', context), sharesLine);
   if (names.length === 0) return [itemOf(entry, context)];
   const rest = asField(entry.pieces.slice(line.length), 'description');
-  const item = itemOf({ ...entry, pieces: [...asField(line, 'name'), ...rest] }, context);
-  return names.map((name) => ({ ...item, name }));
+  return names.map((name) => {
+    // A word that is wholly another dish's name casts no doubt on this one.
+    const isAnother = ({ text }) => names.includes(text) && !name.includes(text);
+    const own = asField(line, 'name').map((piece) => ({
+      ...piece,
+      words: piece.words.map((word) => ({ ...word, unsure: word.unsure && !isAnother(word) })),
+    }));
+    return { ...itemOf({ ...entry, pieces: [...own, ...rest] }, context), name };
+  });
 }
 
 function itemsOfEmptySection(section, context) {

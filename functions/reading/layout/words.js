@@ -48,4 +48,5 @@ export const HOUSE_DETAILS = wordIn(WORDS.houseDetails);
 
 /** Three or more parts, one after another. */
 export const LIST = /[,、،+|].+[,、،+|]./;
-export const SENTENCE = / .+ .*\p{L}{3}[.。](?: \(.*)?$/u;
+/** It ends in a full stop, or in the polite verb of Japanese or Korean. */
+export const SENTENCE = /(?: .+ .*\p{L}{3}[.。]|(?:です|ます|ました|니다)[.。]?)(?: \(.*)?$/u;

@@ -10,7 +10,7 @@ import {
   wordingOf,
 } from './neighbours.js';
 import { isUnspaced } from './scripts.js';
-import { DESCRIBES, NAME, NAME_WRAPS, has } from './survey.js';
+import { DESCRIBES, NAME, NAME_WRAPS, has, namesFood } from './survey.js';
 import { cohesion, isBetweenTerms } from './terms.js';
 import { GOES_ON, UNFINISHED } from './words.js';
 
@@ -46,7 +46,10 @@ function finishesName(piece, vocabulary) {
     return known.dishes === 0 && 2 * text.length < start.length && joined > parts[0] + parts[1];
   }
   const hangs = /\p{L}-$/u.test(start) || (SMALL.test(text) && !SMALL.test(start));
-  return hangs && inSameType(piece, above) && !isBetweenTerms([start, text], vocabulary);
+  const isOnlyStyle = known.coverage === 1 && known.modifiers > 0 && !namesFood(piece);
+  return (
+    (hangs || isOnlyStyle) && inSameType(piece, above) && !isBetweenTerms([start, text], vocabulary)
+  );
 }
 
 /** Two whole dishes, as far apart as the page's other dishes are, are no wrapped name. */

@@ -173,3 +173,7 @@ test('takes old-style figures that were read as letters for a price', () => {
     'Блины',
   ]);
 });
+
+test('an unsure dish leaves the others on its line whole', () => {
+  assert.deepEqual(fields('牛丼 / 親子丼? / 天丼 @ 800円', 'partial'), [false, true, false]);
+});

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { column, line, read } from './pages.js';
+import { fields, column, line, read } from './pages.js';
 
 const MENUS = {
   en: [
@@ -182,4 +182,18 @@ test('where most marks are too small to read, a dish that shows none is not vouc
   const key = '_ (d) contains dairy (e) contains egg (g) contains gluten';
   const { items } = read(['# Mains', ...smudged, MENUS.en[2], key].join('\n'));
   assert.deepEqual([items.at(-1).name, items.at(-1).unreadMarks], ['Apple Pie', true]);
+});
+
+test('numbered dishes without spaces are no legend', () => {
+  const names = [
+    '海老フライ',
+    '味噌ラーメン',
+    'チーズケーキ',
+    '焼き魚定食',
+    'だし巻き玉子',
+    '揚げ出し豆腐',
+    'ごま団子',
+    'かに玉丼',
+  ];
+  assert.deepEqual(fields(names.map((name, i) => `${i + 1}. ${name}`).join('\n'), 'name'), names);
 });
