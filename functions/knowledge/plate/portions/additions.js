@@ -84,6 +84,7 @@ function isOnlyAWord({ food, mention: { phrase } }, { dish }, { grains }) {
 export function fitAdditions(plate, rules) {
   const { parts, additions, dish, lead } = plate;
   fitSauces(plate, rules);
+  if (additions.length === 0) return;
   unweigh(additions.filter((part) => isOnlyAWord(part, plate, rules)));
   const base = parts.filter((part) => !additions.includes(part));
   const inside = additions.filter((part) => !isBeside(part));

@@ -72,10 +72,11 @@ export function createExpectation(recipes, rules) {
   /** A "dinner" or a "basket" has sides, unless the line names them or leaves them out. */
   function addSides(plate) {
     const { amounts, course, parts, line } = plate;
-    const phrases = ownPhrases(line);
+    if (course !== 'main') return;
     const onPlatter = [...line.name, ...titlesIn(line)].some(({ styles }) =>
       styles.some(({ key }) => key === 'platter'),
     );
+    if (!amounts.withSides && !onPlatter) return;
     const isSide = ({ food, grams }) =>
       grams >= LIGHTEST_SIDE &&
       food &&
@@ -83,10 +84,8 @@ export function createExpectation(recipes, rules) {
     const told =
       partsBeside(plate).length > 0 ||
       parts.some(isSide) ||
-      phrases.some(({ omitted }) => omitted.some((left) => left.course === 'side'));
-    if ((amounts.withSides || onPlatter) && course === 'main' && !told) {
-      addUnnamed(plate, rules.unnamed.sides, rules.sidesKcal);
-    }
+      ownPhrases(line).some(({ omitted }) => omitted.some((left) => left.course === 'side'));
+    if (!told) addUnnamed(plate, rules.unnamed.sides, rules.sidesKcal);
   }
 
   return { fitToCourse, addSides };

@@ -4,6 +4,13 @@ import { createExpectation } from './expectation.js';
 import { createFillings } from './fillings.js';
 import { ownParts, proteinOf, scale, unweigh } from './weights.js';
 
+/** What "double" is said of: the meat, or else the whole of a side. */
+function doubledIn(plate) {
+  const main = proteinOf(plate.parts);
+  if (main) return [main];
+  return plate.course === 'side' ? ownParts(plate) : [];
+}
+
 /** Sets the weights on a plate, as data/rules/portions.yaml and the line's own amounts say. */
 export function createPortions(catalog, recipes, rules) {
   const { amountOf, measureAdditions, counts, measures } = createAmounts(catalog, recipes, rules);
@@ -19,9 +26,7 @@ export function createPortions(catalog, recipes, rules) {
     if (!counted) fitToCourse(plate);
     measureAdditions(plate);
     const measured = counted || measures.some((by) => by(plate, amount));
-    const main = proteinOf(plate.parts);
-    if (main) scale([main], amount.main);
-    else if (plate.course === 'side') scale(ownParts(plate), amount.main);
+    if (amount.main) scale(doubledIn(plate), amount.main);
     if (!measured) scale(plate.parts, amount.portion);
     // One slice of meatloaf is less than a plate of it, where one slice of cake is the portion.
     const isSliceOfMain = amount.count && amount.sliced && plate.dish?.course === 'main';
@@ -31,7 +36,7 @@ export function createPortions(catalog, recipes, rules) {
     }
     const bread = breadLeftOff(plate);
     if (bread.length > 0) unweigh(bread);
-    else if (!amount.grams) scale(ownParts(plate), amount.richness);
+    else if (amount.richness && !amount.grams) scale(ownParts(plate), amount.richness);
     addSides(plate);
   };
 }

@@ -1,11 +1,13 @@
 import { OCCASIONAL, isA } from '../../catalog/catalog.js';
 import { isBread, isDish } from '../../catalog/kinship.js';
+import { memoize } from '../../memoize.js';
 
 const [LEAST_FACTOR, GREATEST_FACTOR] = [0.1, 8];
 
 /** Multiplies the weights of some parts. A missing factor changes nothing. */
 export function scale(parts, factor) {
-  const bounded = Math.min(GREATEST_FACTOR, Math.max(LEAST_FACTOR, factor || 1));
+  if (!factor) return;
+  const bounded = Math.min(GREATEST_FACTOR, Math.max(LEAST_FACTOR, factor));
   for (const part of parts) part.grams *= bounded;
 }
 
@@ -42,16 +44,17 @@ export function isBeside({ food, mention }) {
 export const partsBeside = ({ additions }) => additions.filter(isBeside);
 
 export const ownParts = ({ parts, additions }) =>
-  parts.filter((part) => !isBeside(part) || !additions.includes(part));
+  parts.filter((part) => !additions.includes(part) || !isBeside(part));
 
 /** A pattern for any of some English phrases, with spaces or hyphens. */
 export const anyOfWords = (phrases) =>
   new RegExp(`\\b(?:${phrases.join('|').replaceAll(' ', '[ -]')})\\b`, 'i');
 
-export const lastWord = (text) => text.split(' ').at(-1);
+export const lastWord = (text) => text.slice(text.lastIndexOf(' ') + 1);
+
+const keysOf = memoize((food) => food.lineage.flatMap(({ key }) => [key, lastWord(key)]));
 
 /** A table's entry for a food or its nearest ancestor, by key or by its noun: "turkey bacon". */
 export function entryFor(table, food) {
-  const keys = food?.lineage.flatMap(({ key }) => [key, lastWord(key)]);
-  return table[keys?.find((key) => Object.hasOwn(table, key))];
+  return food ? table[keysOf(food).find((key) => Object.hasOwn(table, key))] : undefined;
 }
