@@ -592,7 +592,7 @@ dishes:
     method: deep-fried
     defining: ice cream 140
     usual: cornflakes 26, egg 12, vegetable oil 12, honey 14, whipped cream 18
-    names: { it: gelato fritto, es: helado frito, de: gebackenes eis, pt: sorvete frito, nl: gebakken ijs, cs: smažená zmrzlina, pl: lody smażone, bg: пържен сладолед, ru: жареное мороженое, uk: смажене морозиво, tr: kızarmış dondurma, id: es krim goreng }
+    names: { it: gelato fritto, es: helado frito, de: gebackenes eis, pt: sorvete frito, nl: gebakken ijs, cs: smažená zmrzlina, pl: lody smażone, bg: пържен сладолед, ru: жареное мороженое, uk: смажене морозиво, tr: kızarmış dondurma, id: es krim goreng | eskrim goreng | ice cream goreng, ms: aiskrim goreng | ais krim goreng, zh: 炸冰淇淋 | 炸冰激凌 | 炸雪糕 }
 
   chocolate egg cream:
     course: drink

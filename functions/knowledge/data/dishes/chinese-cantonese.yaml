@@ -5,7 +5,7 @@ dishes:
     method: roasted
     english: Cantonese barbecued pork
     defining: pork shoulder 170, char siu sauce 35
-    names: { en: char siew | cha siu | char sui | chinese bbq pork | chinese roast pork | moo dang | moo daeng, th: หมูแดง, vi: xá xíu | thịt xíu | xíu, zh: 叉烧 | 蜜汁叉烧 | 叉烧肉, nl: tja sieuw | cha sieuw | tja siew | cha siew | tjasiew }
+    names: { en: char siew | cha siu | char sui | chinese bbq pork | chinese roast pork | moo dang | moo daeng, th: หมูแดง, vi: xá xíu | thịt xíu | xíu, zh: 叉烧 | 蜜汁叉烧 | 叉烧肉, nl: tja sieuw | cha sieuw | tja siew | cha siew | tjasiew, id: babi merah | babi madu }
   cantonese crispy pork belly:
     course: main
     method: roasted
@@ -44,7 +44,7 @@ dishes:
     method: boiled
     defining: chicken 220
     usual: ginger scallion sauce 28, soy sauce 8, sesame oil 2
-    names: { zh: 白切鸡 | 白斩鸡 | 清远鸡 | 葱油鸡 }
+    names: { zh: 白切鸡 | 白斩鸡 | 清远鸡 | 葱油鸡, id: pek cam kee | pekcamke | pek cam ke | ayam pek cam kee }
   salt-baked chicken:
     course: main
     method: baked
@@ -287,7 +287,7 @@ dishes:
     pieces: 3
     defining: taro 90
     usual: ground pork 35, wheat starch 16, lard 12, vegetable oil 14, soy sauce 4, shrimp 10
-    names: { en: wu gok, zh: 芋角 }
+    names: { en: wu gok, zh: 芋角 | 佛钵 | 佛钵飘香 | 芋头圈 }
   lo mai gai:
     course: starter
     method: steamed
@@ -295,7 +295,7 @@ dishes:
     defining: sticky rice 190, chicken 50
     usual: chinese sausage 15, shiitake 14, stir-fry sauce 18, vegetable oil 6
     occasional: salted egg, dried shrimp
-    names: { zh: 糯米鸡 | 珍珠鸡 | 荷叶饭 }
+    names: { zh: 糯米鸡 | 珍珠鸡 | 荷叶饭, ms: lo mai kai | loh mai kai | lor mai kai | loh mai gai | lor mai gai }
   dim sum chicken feet:
     course: starter
     method: steamed
@@ -374,7 +374,7 @@ dishes:
     method: baked
     defining: wheat flour 55, sugar 18
     usual: butter 12, egg 14, milk 24, lard 4
-    names: { en: bolo bao, zh: 菠萝包 | 菠萝油 | 雪山包, id: roti polo | polo bun }
+    names: { en: bolo bao, zh: 菠萝包 | 菠萝油 | 雪山包 | 鸡尾包 | 墨西哥包, id: roti polo | polo bun }
   ma lai go:
     course: dessert
     method: steamed
@@ -395,7 +395,7 @@ dishes:
     defining: glutinous rice flour 55, sesame 12
     usual: red bean paste 35, sugar 14, vegetable oil 14, water 30
     occasional: lotus seed paste, wheat starch, peanut
-    names: { en: jian dui, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子, ja: ごま団子 }
+    names: { en: jian dui, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子 | 欢喜坨 | 欢喜团, ja: ごま団子 }
   durian puff:
     course: dessert
     method: baked
@@ -786,7 +786,7 @@ dishes:
     defining: mayonnaise 40
     usual: shrimp 160, starch batter 35, vegetable oil 18, pineapple 30
     occasional: condensed milk, walnut
-    names: { zh: 沙律虾 | 沙律虾球 | 沙拉虾球 | 沙拉虾 | 芥末虾球 }
+    names: { zh: 沙律虾 | 沙律虾球 | 沙拉虾球 | 沙拉虾 | 芥末虾球 | 蜜桃虾 | 蜜桃虾球 | 奶油虾球 | 富贵虾球 | 果律虾球 | 果律虾, id: udang mayonaise | udang mayones | udang mayo | udang mayonnaise | udang saus mayonaise | udang saus mayones | udang goreng mayonaise | udang salad }
 
   salad cream ribs:
     course: main

@@ -68,7 +68,7 @@ dishes:
     defining: vegetable oil 28, dried chili 6
     usual: chicken 220, onion 50, green chili 30, celery 25, doubanjiang 16, wok aromatics 16, home-style wok seasoning 20, sesame 2
     occasional: peanut, pork belly
-    names: { en: gan guo, zh: 干锅 | 香锅 }
+    names: { en: gan guo, zh: 干锅 | 香锅 | 三下锅 }
   chinese cold dish:
     course: starter
     generic: true
@@ -328,4 +328,4 @@ dishes:
     defining: chinese flaky pastry 55
     usual: red bean paste 35, egg 5, sugar 6
     occasional: sesame, peanut, walnut, salted egg
-    names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 | 酥点 | 京八件 | 绿豆椪 | 方块酥 | 鸡仔饼 | 一口酥 | 榴莲饼 | 牛舌饼 | 荷花酥 | 枣花酥, th: ขนมเปี๊ยะ | ขนมเปี๋ยะ }
+    names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 | 酥点 | 京八件 | 绿豆椪 | 方块酥 | 鸡仔饼 | 一口酥 | 榴莲饼 | 牛舌饼 | 荷花酥 | 枣花酥, th: ขนมเปี๊ยะ | ขนมเปี๋ยะ, ms: heong peah | heong peng | beh teh saw | pong piah }

@@ -213,7 +213,7 @@ dishes:
     defining: garlic chives 150, egg 150
     usual: vegetable oil 24, salt 2.5
     occasional: soy sauce, dried shrimp
-    names: { zh: 韭菜炒鸡蛋 | 韭菜炒蛋 | 韭黄炒蛋 | 一碗香, ja: にら玉 }
+    names: { zh: 韭菜炒鸡蛋 | 韭菜炒蛋 | 韭黄炒蛋, ja: にら玉 }
   cola chicken wings:
     course: main
     method: stewed
@@ -525,7 +525,7 @@ dishes:
     defining: egg 45, chicken stock 290
     usual: cornstarch 8, scallion 4, sesame oil 2
     occasional: soy sauce
-    names: { en: egg flower soup | egg drop, zh: 蛋花汤 | 蛋汤 | 鸡蛋汤, ja: 玉子スープ | たまごスープ | 卵スープ | かきたま }
+    names: { en: egg flower soup | egg drop, zh: 蛋花汤 | 蛋汤 | 鸡蛋汤 | 甩袖汤 | 甩秀汤 | 甩果汤, ja: 玉子スープ | たまごスープ | 卵スープ | かきたま }
   seaweed and egg soup:
     like: egg drop soup
     defining: nori 3
@@ -570,7 +570,7 @@ dishes:
     defining: mutton 80
     usual: water 380, cilantro 5, scallion 5, salt 3, glass noodles 30
     occasional: offal, chili oil
-    names: { zh: 羊肉汤 | 羊汤 | 羊杂汤 | 羊肉炉 | 水盆羊肉 }
+    names: { zh: 羊肉汤 | 羊汤 | 羊杂汤 | 羊肉炉 }
   shark fin soup:
     course: soup
     method: stewed
@@ -780,7 +780,7 @@ dishes:
     main: shrimp
     defining: salted egg sauce 40
     usual: shrimp 160, starch batter 35, vegetable oil 18
-    names: { zh: 咸蛋黄焗 | 黄金焗 | 黄金虾 | 黄金虾球, vi: chiên trứng muối | rang trứng muối | lắc trứng muối }
+    names: { zh: 咸蛋黄焗 | 黄金焗 | 黄金虾 | 黄金虾球 | 黄金炒, vi: chiên trứng muối | rang trứng muối | lắc trứng muối | chiên hoàng bào | sốt hoàng bào }
   salted fish and tofu pot:
     course: main
     method: stewed
@@ -908,7 +908,7 @@ dishes:
     defining: wheat flour 45, daikon 70
     usual: vegetable oil 18
     occasional: shrimp, egg, soy
-    names: { zh: 油墩子 | 油端子 | 灯盏糕 | 面窝 }
+    names: { zh: 油墩子 | 油端子 | 灯盏糕 }
 
   three-delicacy doupi:
     course: snack
@@ -946,3 +946,68 @@ dishes:
     english: chicken and egg-white curd in broth
     defining: chicken breast 80, egg white 60, superior stock 250
     names: { zh: 鸡豆花 }
+
+  pipa tofu:
+    course: main
+    method: deep-fried
+    english: fried tofu and shrimp quenelles
+    defining: tofu 190
+    usual: egg 35, shrimp 35, cornstarch 14, oyster sauce 10, soy sauce 6, vegetable oil 22
+    occasional: fish, ham
+    names: { zh: 琵琶豆腐 | 豆腐丸子 | 口袋豆腐 }
+
+  steamed tofu with fish paste:
+    course: main
+    method: steamed
+    defining: tofu 190, fish 90
+    usual: egg white 20, seasoned soy for steaming 16, vegetable oil 8
+    occasional: dried shrimp
+    names: { zh: 老少平安 }
+
+  hairy gourd with glass noodles:
+    course: main
+    method: stewed
+    defining: winter melon 220, glass noodles 90
+    usual: dried shrimp 12, soy sauce 8, vegetable oil 14
+    occasional: oyster sauce
+    names: { zh: 大姨妈嫁女 | 节瓜粉丝 | 节瓜粉丝煲 }
+
+  hunan pork and egg stir-fry:
+    course: main
+    method: stir-fried
+    defining: pork 110, egg 100
+    usual: chili 70, soy sauce 12, vegetable oil 24
+    occasional: oyster sauce, tofu
+    names: { zh: 一碗香 | 农家一碗香 }
+
+  vinegar-dressed cold platter:
+    course: starter
+    defining: black vinegar 25
+    usual: peanut 40, century egg 35, jellyfish 35, cucumber 50, wood ear 20, soy sauce 8, sesame oil 3
+    occasional: shrimp
+    names: { zh: 老醋六样 | 老醋四样 | 老醋三样 | 老醋双拼 | 老醋拼盘 }
+
+  toon leaf fritters:
+    course: starter
+    method: deep-fried
+    defining: chinese toon 70, wheat flour 35
+    usual: egg 35, vegetable oil 22
+    names: { zh: 香椿鱼 | 香椿鱼儿 }
+
+  egg-white batter fry:
+    course: main
+    generic: true
+    method: deep-fried
+    main: pork
+    defining: egg white 50
+    usual: pork 140, wheat flour 22, vegetable oil 24
+    names: { zh: 高丽肉 | 高丽糊 | 高力炸 | 蛋泡糊 }
+
+  golden tofu:
+    course: main
+    method: deep-fried
+    english: fried tofu in salted egg yolk
+    defining: tofu 220
+    usual: salted egg sauce 35, starch batter 25, vegetable oil 20
+    occasional: shrimp
+    names: { zh: 黄金豆腐 }

@@ -59,7 +59,7 @@ dishes:
     pieces: 2
     english: plain steamed buns
     defining: bao dough 130
-    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包, ko: 꽃빵, th: หมั่นโถว | หมั่นโถ, id: mantao | mantau }
+    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包 | 油塔 | 金线油塔 | 油塔子, ko: 꽃빵, th: หมั่นโถว | หมั่นโถ, id: mantao | mantau }
   corn wotou:
     course: side
     method: steamed
@@ -115,7 +115,7 @@ dishes:
     defining: wheat flour 65
     usual: sesame 6, vegetable oil 10, water 36, salt 1
     occasional: tahini, lard
-    names: { zh: 烧饼 | 芝麻烧饼 | 火烧 | 芝麻饼 | 火勺 | 螺丝转 | 锅魁 | 缸炉 | 蟹壳黄 | 油旋 | 麻饼 | 光饼 }
+    names: { zh: 烧饼 | 芝麻烧饼 | 火烧 | 芝麻饼 | 火勺 | 螺丝转 | 锅魁 | 缸炉 | 蟹壳黄 | 油旋 | 麻饼 | 光饼 | 金华酥饼 }
   roujiamo:
     course: snack
     main: pork belly
@@ -130,7 +130,7 @@ dishes:
     defining: wheat flour 50, vegetable oil 17
     usual: water 26, salt 1
     occasional: egg, milk
-    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | roti goreng, ms: cakoi, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香 | 双胞胎 | 鬼马, ko: 유탸오 | 요우티아오 }
+    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | bolang baling | galundeng | gembukan | golang galing, ms: cakoi | ham chim peng | hum chim peng | ham chin peng | yau char kwai | yu char kway, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香 | 双胞胎 | 鬼马, ko: 유탸오 | 요우티아오 }
   congee:
     course: main
     method: boiled
@@ -189,7 +189,7 @@ dishes:
     method: boiled
     defining: egg 55
     usual: master stock 8
-    names: { zh: 茶叶蛋 | 卤蛋 | 铁蛋 }
+    names: { zh: 茶叶蛋 | 卤蛋 | 铁蛋, id: telur pindang | telor pindang }
   zongzi:
     course: snack
     method: steamed
@@ -213,7 +213,7 @@ dishes:
     defining: beef stock 330, white pepper 2
     usual: seitan 30, beef 22, sweet potato noodles 35, wheat flour 12, soy sauce 6, sesame oil 2, peanut 6
     occasional: tofu skin, kombu
-    names: { zh: 胡辣汤 }
+    names: { zh: 胡辣汤 | 撒汤 | 糁汤 }
   lanzhou beef noodles:
     course: main
     method: boiled
@@ -245,7 +245,7 @@ dishes:
   knife-cut noodles:
     like: chinese noodle bowl
     defining: wheat noodles 290
-    names: { en: dao xiao mian | knife shaved noodles, zh: 刀削面 | 刀削, ja: 刀削麺, ko: 도삭면 }
+    names: { en: dao xiao mian | knife shaved noodles, zh: 刀削面 | 刀削 | 擦尖 | 擦圪蚪 | 抿圪蚪 | 溜尖 | 拨股, ja: 刀削麺, ko: 도삭면 }
   biang biang noodles:
     course: main
     method: boiled
@@ -295,7 +295,7 @@ dishes:
     defining: wheat flour 45
     usual: tomato 70, egg 40, water 300, vegetable oil 6, sesame oil 2, salt 2.5
     occasional: soy sauce
-    names: { zh: 疙瘩汤 | 面疙瘩 }
+    names: { zh: 疙瘩汤 | 面疙瘩 | 珍珠汤 | 拌汤 }
   liangpi:
     course: snack
     english: cold skin noodles
@@ -347,7 +347,7 @@ dishes:
     defining: rice cake 220
     usual: pork 55, napa cabbage 90, home-style wok seasoning 22, vegetable oil 20
     occasional: egg
-    names: { en: chao nian gao, zh: 炒年糕 }
+    names: { en: chao nian gao, zh: 炒年糕 | 大救驾 }
   grilled cold noodles:
     course: snack
     method: pan-fried
@@ -470,7 +470,7 @@ dishes:
     course: drink
     defining: green tea 380, milk foam topping 65
     usual: sugar 24
-    names: { zh: 奶盖茶 | 芝士茶 | 芝士茗茶 }
+    names: { zh: 奶盖茶 | 芝士茶 | 芝士茗茶 | 多肉葡萄 | 多肉芒芒 | 多肉桃桃 | 多肉青提 | 多肉莓莓 | 多肉杨梅 }
   brown sugar boba milk:
     course: drink
     defining: milk 320, tapioca pearls 34, brown sugar 32
@@ -480,7 +480,7 @@ dishes:
     like: milk tea
     defining: taro 55
     occasional: tapioca pearls
-    names: { zh: 芋泥奶茶 | 芋头奶茶 | 香芋奶茶 | 芋泥波波, ko: 타로밀크티, id: es taro }
+    names: { zh: 芋泥奶茶 | 芋头奶茶 | 香芋奶茶 | 芋泥波波, ko: 타로밀크티, id: es taro, ms: keladi ais | air keladi }
   rock sugar pear drink:
     course: drink
     defining: asian pear 90, water 230
@@ -629,7 +629,7 @@ dishes:
     defining: wheat flour 130, vegetable oil 22
     usual: water 90, pork 50, vegetable 90, soy sauce 14, wok aromatics 8
     occasional: egg, edamame
-    names: { zh: 炒疙瘩 | 炒猫耳朵 | 炒麻食 }
+    names: { zh: 炒疙瘩 | 炒猫耳朵 | 炒麻食 | 炮仗 | 炮仗面 | 炒炮仗 }
 
   zucchini egg pancake:
     course: snack
@@ -670,7 +670,7 @@ dishes:
     defining: wheat flour 55, sesame 10, vegetable oil 20
     usual: sugar 22, egg 15
     occasional: lard
-    names: { zh: 开口笑 | 笑口枣 }
+    names: { zh: 开口笑 | 笑口枣, id: onde onde ketawa | onde ketawa | kue ketawa }
 
   chinese roll:
     english: roll
@@ -709,7 +709,7 @@ dishes:
     defining: rice flour 60
     usual: water 380, clam 30, dried shrimp 4, shiitake 10, celery 10, fish sauce 6
     occasional: squid, soy sauce
-    names: { zh: 锅边糊 | 鼎边糊 | 鼎边趖 }
+    names: { zh: 锅边糊 | 鼎边糊 | 鼎边趖 | 鼎边锉 }
 
   miancha:
     english: millet porridge with sesame paste
@@ -758,3 +758,62 @@ dishes:
     usual: youtiao 35, peanut butter 10, sweet bean sauce 10
     occasional: sesame, egg
     names: { zh: 烧饵块 }
+
+  mutton soup with flatbread:
+    course: main
+    defining: mutton 90, water 380
+    usual: flatbread 110, glass noodles 40, salt 3
+    names: { zh: 水盆羊肉 | 水盆 }
+
+  kway chap:
+    course: main
+    method: stewed
+    english: rice sheets with soy-braised offal
+    defining: rice noodles 200, master stock 90
+    usual: pork belly 45, intestine 45, fried tofu 25, egg 45, water 150
+    names: { zh: 粿汁 }
+
+  changwang noodles:
+    course: main
+    english: egg noodles with intestine and blood curd
+    defining: egg noodles 190
+    usual: intestine 50, pork 25, pork bone broth 280, chili oil 16, soy sauce 6, fried tofu 15
+    names: { zh: 肠旺面 }
+
+  mianwo:
+    course: snack
+    method: deep-fried
+    english: rice and soybean doughnut
+    defining: rice flour 45, soy 14, vegetable oil 16
+    usual: sesame 2, scallion 4
+    occasional: wheat flour
+    names: { zh: 面窝 }
+
+  garlic barbecued vegetables:
+    course: side
+    generic: true
+    method: grilled
+    main: eggplant
+    usual: eggplant 220, garlic 22, vegetable oil 18, soy sauce 8, oyster sauce 6
+    occasional: sesame
+    names: { zh: 烤茄子 }
+
+  snowflake crisp:
+    course: dessert
+    english: marshmallow and biscuit nougat
+    defining: marshmallow 22, cookie 20
+    usual: milk powder 6, butter 6, peanut 6, almond 4
+    names: { zh: 雪花酥 | 奶芙 }
+
+  soy milk box cake:
+    course: dessert
+    defining: sponge 55, soy milk 60
+    usual: cream 45, egg yolk 12, kinako 6, sugar 14
+    occasional: cream cheese
+    names: { zh: 豆乳盒子 }
+
+  hot grass jelly:
+    course: dessert
+    like: taro ball dessert
+    usual: peanut 10, creamer 15
+    names: { zh: 烧仙草 }

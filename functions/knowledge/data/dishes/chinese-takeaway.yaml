@@ -22,14 +22,14 @@ dishes:
     main: chicken
     defining: chicken 235, sesame 8
     usual: general tso sauce 105, starch batter 70, vegetable oil 37, honey 12
-    names: { en: honey sesame chicken, zh: 芝麻鸡 }
+    names: { en: honey sesame chicken, zh: 芝麻鸡, id: ayam goreng wijen | ayam madu wijen | ayam wijen | ayam saus wijen }
   chinese lemon chicken:
     course: main
     method: deep-fried
     defining: chicken breast 190, lemon juice 28
     usual: starch batter 55, vegetable oil 28, sugar 32, water 50, salt 2.1
     occasional: soy sauce, sesame
-    names: { zh: 柠檬鸡 | 西柠鸡, es: pollo al limón chino | pollo con salsa de limón }
+    names: { zh: 柠檬鸡 | 西柠鸡, es: pollo al limón chino | pollo con salsa de limón, id: ayam saus lemon | ayam saos lemon | ayam lemon | ayam goreng saus lemon, ms: ayam lemon | ayam masak lemon | ayam sos lemon }
   beef and broccoli:
     course: main
     method: stir-fried
@@ -111,7 +111,7 @@ dishes:
     defining: shrimp 55, chicken 60, beef 55
     usual: char siu 35, scallop 30, broccoli 60, mushroom 40, surimi 20, stir-fry sauce 55, vegetable oil 22
     occasional: lobster, egg white
-    names: { en: triple delight | seven stars around the moon | four seasons stir-fry | triple crown, zh: 全家福 | 炒三鲜 | 李鸿章杂烩, es: familia feliz }
+    names: { en: triple delight | seven stars around the moon | four seasons stir-fry | triple crown, zh: 全家福 | 炒三鲜 | 李鸿章杂烩 | 炒四季 | 四季发财, es: familia feliz }
   shrimp in lobster sauce:
     course: main
     method: stir-fried
@@ -142,7 +142,7 @@ dishes:
     course: starter
     method: roasted
     defining: pork ribs 190, char siu sauce 42
-    names: { en: boneless spare ribs, zh: 烧排骨 | 烧骨 | 烤骨 }
+    names: { en: boneless spare ribs, zh: 烧排骨 | 烧骨 | 烤骨 | 无骨排 | 无骨排骨 }
   egg roll:
     course: starter
     method: deep-fried
@@ -235,7 +235,7 @@ dishes:
     english: mixed Chinese starters
     usual: egg roll 100, crab rangoon 70, chinese spare ribs 100, chicken wing 70, sesame prawn toast 50
     occasional: satay
-    names: { en: pupu platter | pupu, zh: 热什锦 | 热拼 | 热拼盘 | 什锦热拼 | 什锦热盘 | 热盘 }
+    names: { en: pupu platter | pupu, zh: 热什锦 | 热拼 | 热拼盘 | 什锦热拼 | 什锦热盘 | 热盘 | 宝宝盘 | 宝宝盆 | 保保盘 | 宝宝拼盘 }
   hunan beef:
     course: main
     method: stir-fried
@@ -256,7 +256,7 @@ dishes:
     defining: chicken 120, shrimp 110
     usual: vegetable 120, starch batter 30, general tso sauce 50, stir-fry sauce 25, vegetable oil 25
     occasional: lobster
-    names: { en: phoenix and dragon }
+    names: { en: phoenix and dragon, zh: 龙凤配 | 龙凤会 | 龙凤呈祥 }
   subgum:
     like: chop suey
     generic: true
@@ -286,3 +286,11 @@ dishes:
     defining: sugar 45, wheat flour 25
     usual: apple 150, cornstarch 10, egg 15, vegetable oil 20, sesame 3
     names: { zh: 拔丝苹果 | 拔丝水果 }
+
+  takeaway fried scallops:
+    course: starter
+    method: deep-fried
+    defining: scallop 110
+    usual: breadcrumbs 25, egg 8, vegetable oil 16
+    occasional: surimi
+    names: { zh: 炸干贝 | 炸带子 }

@@ -792,7 +792,7 @@ dishes:
     defining: almond flour 16, egg white 11, sugar 24
     usual: buttercream 14
     occasional: pistachio, hazelnut
-    names: { pl: makaronik, cs: makronka | makronky | makronek, ru: макаронс, ar: ماكارون, he: מקרון, th: มาการอง, zh: 马卡龙, ja: マカロン, ko: 마카롱, uk: макарун, el: μακαρόν, tr: makaron, id: makaron, ms: makaron, bg: френски макарони | френски макарон, sv: makron | makroner }
+    names: { pl: makaronik, cs: makronka | makronky | makronek, ru: макаронс, ar: ماكارون, he: מקרון, th: มาการอง, zh: 马卡龙, ja: マカロン, ko: 마카롱 | 뚱카롱 | 꼬끄, uk: макарун, el: μακαρόν, tr: makaron, id: makaron, ms: makaron, bg: френски макарони | френски макарон, sv: makron | makroner }
 
   coconut macaroon:
     course: dessert

@@ -27,7 +27,7 @@ dishes:
     english: fried rice vermicelli
     defining: rice vermicelli 240
     usual: egg noodles 0
-    names: { en: fried bee hoon, id: bihun goreng, ms: bihun goreng | mee hoon goreng | mihun goreng }
+    names: { en: fried bee hoon, id: bihun goreng | soun goreng | sohun goreng | mie lethek | mi lethek | bakmi lethek, ms: bihun goreng | mee hoon goreng | mihun goreng }
   kwetiau goreng:
     like: mie goreng
     english: fried flat rice noodles
@@ -166,7 +166,7 @@ dishes:
     defining: sweet soy sauce 32
     usual: beef 140, potato 70, bumbu 20, water 90, nutmeg 0.4
     occasional: margarine, egg
-    names: { nl: smoor, id: semur | bistik jawa | malbi | masak kecap | nasi gandul }
+    names: { nl: smoor, id: semur | bistik jawa | malbi | masak kecap | nasi gandul | masak o }
   goreng:
     course: main
     method: deep-fried
@@ -213,7 +213,7 @@ dishes:
     english: battered fried dish
     defining: wheat flour 36, vegetable oil 24
     usual: squid 140, egg 16, garlic 3, salt 2
-    names: { id: goreng tepung | jamur crispy | jamur krispi | goreng crispy | goreng krispi, ms: goreng tepung | celup tepung }
+    names: { id: goreng tepung | jamur crispy | jamur krispi | goreng crispy | goreng krispi, ms: goreng tepung | celup tepung | sotong gergasi | sotong gunting }
   goreng mentega:
     course: main
     method: deep-fried
@@ -295,7 +295,7 @@ dishes:
     english: pork in sweet soy sauce
     defining: pork belly 160, sweet soy sauce 34
     usual: shallot 20, garlic 6, ginger 4, vegetable oil 7
-    names: { nl: babi ketjap, id: babi kecap | sekba | babi hong }
+    names: { nl: babi ketjap, id: babi kecap | sekba | babi hong | babi cin | babi chin | babi tauco, ms: tau yu bak | tau eu bak | hong bak | babi assam | babi chin }
   dendeng:
     course: main
     method: deep-fried
@@ -375,7 +375,7 @@ dishes:
     defining: napa cabbage 80, carrot 40, cauliflower 50
     usual: choy sum 40, chicken 45, fish ball 22, stir-fry sauce 32, vegetable oil 14
     occasional: egg, shrimp
-    names: { en: capcay, id: capcay | cap cay | capcai | capjay | cap jay }
+    names: { en: capcay, id: capcay | cap cay | capcai | capjay | cap jay, ms: sayur campur | sayur goreng campur }
   sambal goreng:
     course: side
     method: stir-fried
@@ -402,7 +402,7 @@ dishes:
     defining: tempeh 90, wheat flour 32
     usual: vegetable oil 18, scallion 5, sweet soy sauce 12
     occasional: candlenut
-    names: { id: tempe mendoan | mendoan }
+    names: { id: tempe mendoan | mendoan | menjes | tempe menjes | oncom goreng | goreng oncom | gembus goreng }
   tahu isi:
     course: snack
     method: deep-fried
@@ -411,7 +411,7 @@ dishes:
     defining: fried tofu 75
     usual: wheat flour 22, bean sprouts 22, carrot 14, vegetable oil 11, salt 1
     occasional: dried shrimp
-    names: { id: tahu isi | tahu crispy | gehu | tahu berontak | tahu jeletot | tahu mercon | tahu susur, ms: tauhu sumbat }
+    names: { id: tahu isi | tahu crispy | gehu | tahu berontak | tahu jeletot | tahu mercon | tahu susur | tahu pedas | tahu hot | tahu bunting | tahu setan | tahu petir | tahu huhah | tahu jontor | tahu granat | tahu sumpel, ms: tauhu sumbat }
   bakwan:
     course: snack
     method: deep-fried
@@ -440,7 +440,7 @@ dishes:
     defining: rice 230
     usual: chicken 85, tempe orek 40, egg 35, vegetable 60, sambal 18, bumbu 14, vegetable oil 10, peanut 6, salt 1.8
     occasional: prawn crackers, dried anchovy
-    names: { nl: nasi rames | nasi tjampoer, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg | nasi megono | nasi bogana | nasi balap | nasi balap puyung, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
+    names: { nl: nasi rames | nasi tjampoer, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg | nasi megono | nasi bogana | nasi balap | nasi balap puyung | nasi berkat | sego berkat | nasi besek | nasi jotos | nasi ambengan | nasi bancakan | nasi punel | nasi serpang, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
   nasi padang:
     course: main
     english: rice with Padang curries
@@ -500,7 +500,7 @@ dishes:
     defining: rice 130, chicken stock 290, chicken 50
     usual: youtiao 14, soy 9, sweet soy sauce 9, fried onion 4, celery 3, prawn crackers 6
     occasional: egg, peanut
-    names: { id: bubur ayam | buryam | nasi tim, ms: bubur ayam }
+    names: { id: bubur ayam | buryam, ms: bubur ayam }
   siomay:
     course: main
     method: steamed
@@ -508,7 +508,7 @@ dishes:
     defining: spanish mackerel 75, tapioca starch 35, satay sauce 70
     usual: tofu 40, potato 45, egg 35, cabbage 30, sweet soy sauce 9
     occasional: wheat flour, shrimp
-    names: { id: siomay | somay | siomai | somai | sio may | baso tahu bandung }
+    names: { id: siomay | somay | siomai | somai | sio may | baso tahu bandung | baso tahu | bakso tahu bandung }
   batagor:
     like: siomay
     method: deep-fried
@@ -552,7 +552,7 @@ dishes:
     defining: wheat flour 60, sugar 24
     usual: egg 18, water 65, margarine 18, condensed milk 20, chocolate 15, peanut 12
     occasional: cheese, sesame
-    names: { id: martabak manis | terang bulan | terbul | martabak bangka | tipker | martabak tipis kering | tipis kering }
+    names: { id: martabak manis | terang bulan | terbul | martabak bangka | tipker | martabak tipis kering | tipis kering | hok lo pan | hoklopan }
   pisang goreng:
     course: dessert
     method: deep-fried
@@ -560,7 +560,7 @@ dishes:
     defining: banana 130, vegetable oil 16
     usual: wheat flour 26, rice flour 9, sugar 6
     occasional: egg, sesame
-    names: { nl: pisang goreng, th: กล้วยทอด | กล้วยแขก, vi: chuối chiên, id: pisang goreng | pisgor | nugget pisang | pisang crispy | pisang kipas | pisang aroma | sanggar, ms: pisang goreng | goreng pisang }
+    names: { nl: pisang goreng, th: กล้วยทอด | กล้วยแขก, vi: chuối chiên, id: pisang goreng | pisgor | nugget pisang | pisang crispy | pisang kipas | pisang aroma | sanggar | godok pisang | godok godok | limpang limpung, ms: pisang goreng | goreng pisang }
   klepon:
     course: dessert
     method: boiled
@@ -576,7 +576,7 @@ dishes:
     english: pandan crêpes with coconut
     defining: wheat flour 32, coconut 28, palm sugar 20
     usual: coconut milk 42, egg 14
-    names: { id: dadar gulung, ms: kuih ketayap | kuih dadar | ketayap, nl: dadar goeloeng }
+    names: { id: dadar gulung, ms: kuih ketayap | kuih dadar | ketayap | kuih tayap | kuih gulung, nl: dadar goeloeng }
   serabi:
     course: dessert
     method: pan-fried
@@ -605,13 +605,13 @@ dishes:
     english: spiced layer cake
     defining: butter 22, egg 34, sugar 18, wheat flour 10
     usual: cinnamon 0.4
-    names: { nl: spekkoek, id: lapis legit | kue lapis legit }
+    names: { nl: spekkoek, id: lapis legit | kue lapis legit | engkak | engkak ketan }
   es campur:
     course: dessert
     english: shaved ice with fruit and jelly
     defining: ice 160
     usual: grass jelly 40, avocado 30, jackfruit 25, coconut 20, condensed milk 28, syrup 26
-    names: { id: es campur | es teler | es buah | sop buah | es doger | es oyen | es podeng | es goyobod | es selendang mayang | selendang mayang | sop durian | es kacang merah | es shanghai | es durian }
+    names: { id: es campur | es teler | es buah | sop buah | es doger | es oyen | es goyobod | es selendang mayang | selendang mayang | sop durian | es kacang merah | es shanghai | es durian | es sinar garut }
   es teh manis:
     course: drink
     english: sweet iced tea
@@ -630,7 +630,7 @@ dishes:
     english: coffee with sweet milk
     defining: coffee 150, milk 90
     usual: condensed milk 16, palm sugar 12
-    names: { id: kopi susu | es kopi susu | kopi susu gula aren | kopsus | sanger | good day | luwak white | torabika | indocafe | dalgona | vietnam drip, ms: kopi susu }
+    names: { id: kopi susu | es kopi susu | kopi susu gula aren | kopsus | sanger | good day | luwak white | torabika | indocafe | dalgona | vietnam drip | kopi aren | kopi gula aren | es kopi aren, ms: kopi susu }
   soda gembira:
     course: drink
     english: soda with syrup and condensed milk
@@ -734,7 +734,7 @@ dishes:
     english: sticky rice rolls with chicken
     defining: sticky rice 110, chicken 35
     usual: coconut milk 26, bumbu 7
-    names: { nl: lemper, id: lemper | arem-arem | lontong isi, ms: pulut panggang }
+    names: { nl: lemper, id: lemper | arem-arem | lontong isi }
   kue putu:
     course: dessert
     method: steamed
@@ -801,7 +801,7 @@ dishes:
     english: egg tofu in a clay pot
     defining: egg tofu 150
     usual: chicken 60, shrimp 30, vegetable 110, chicken stock 100, oyster sauce 14, sesame oil 2, vegetable oil 18
-    names: { id: sapo tahu | sapo }
+    names: { id: sapo tahu | sapo | tahu hotplate | tahu hot plate | tofu hotplate, ms: tauhu sizzling | sizzling tauhu | tauhu hotplate | tauhu claypot }
   nasi bakar:
     course: main
     method: grilled
@@ -848,7 +848,7 @@ dishes:
     english: instant noodles with egg and corned beef
     defining: egg 55, corned beef 40
     occasional: cheese
-    names: { id: internet | intel }
+    names: { id: internet | intel | intel rebus }
   mie kocok:
     course: main
     method: boiled
@@ -878,7 +878,7 @@ dishes:
     defining: rice cake 170, fried tofu 80
     usual: satay sauce 70, bean sprouts 45, sweet soy sauce 12, prawn crackers 8
     occasional: egg
-    names: { id: tahu kupat | tahu gunting | lontong tahu | tahu gimbal | tipat cantok | doclang | nasi lengko | kupat tahu | tahu guling }
+    names: { id: tahu kupat | tahu gunting | lontong tahu | tahu gimbal | tipat cantok | doclang | nasi lengko | kupat tahu | tahu guling | tahu lontong | tahu acar | tahu masak | tahu tepo | tepo tahu | tahu bumbu | tahu kecap kacang }
   tahu campur:
     course: main
     method: boiled
@@ -916,7 +916,7 @@ dishes:
     defining: tapioca starch 70
     usual: wheat flour 25, chicken stock 300, fried tofu 25, chili 6, garlic 4
     occasional: egg, peanut
-    names: { id: bakso aci | baso aci | boci | cuanki | cuankie }
+    names: { id: bakso aci | baso aci | boci }
   basreng:
     course: snack
     method: deep-fried
@@ -1017,7 +1017,7 @@ dishes:
     defining: glutinous rice flour 45, sesame 10
     usual: mung bean 30, sugar 14, vegetable oil 10
     occasional: wheat flour
-    names: { ms: kuih bom | kuih bijan, id: onde onde | onde }
+    names: { ms: kuih bom | kuih bijan, id: onde onde | onde | keciput }
   kue cubit:
     course: dessert
     method: baked
@@ -1056,7 +1056,7 @@ dishes:
     defining: wheat flour 35
     usual: mung bean 35, sugar 18, margarine 10
     occasional: egg
-    names: { id: pia | bakpia | bakpia pathok }
+    names: { id: pia | bakpia | bakpia pathok, ms: tau sar piah | tau sar pneah | tambun biscuit | biskut tambun }
   getuk:
     course: dessert
     method: steamed
@@ -1088,7 +1088,7 @@ dishes:
     course: drink
     english: milk with egg, honey and ginger
     defining: milk 220, egg yolk 18, honey 18, ginger 6
-    names: { id: stmj | teh talua | teh telur }
+    names: { id: stmj | teh talua | teh telur | kopi talua }
   wedang ronde:
     course: dessert
     method: boiled
@@ -1096,7 +1096,7 @@ dishes:
     defining: glutinous rice flour 35, ginger 8, water 200
     usual: peanut 15, sugar 25
     occasional: bread, sesame
-    names: { id: wedang ronde | ronde | sekoteng | angsle }
+    names: { id: wedang ronde | ronde | sekoteng }
   asinan:
     course: salad
     english: pickled salad
@@ -1138,7 +1138,7 @@ dishes:
     english: fried chicken with rice
     defining: rice 220, chicken 150
     usual: salt 1.5
-    names: { id: nasi ayam goreng, ms: nasi ayam goreng }
+    names: { id: nasi ayam goreng, ms: nasi ayam goreng | nasi lalap }
   nasi ayam bakar:
     like: bakar
     english: grilled chicken with rice
@@ -1154,7 +1154,7 @@ dishes:
     defining: coconut 60
     usual: tempeh 50, bumbu 18, dried anchovy 8
     occasional: egg, shrimp, tofu
-    names: { id: botok | bothok | gadon }
+    names: { id: botok | bothok }
 
   terik:
     english: coconut-braised dish
@@ -1211,7 +1211,7 @@ dishes:
     defining: banana 90, chocolate 16
     usual: spring roll wrapper 32, vegetable oil 14, condensed milk 8
     occasional: cheese
-    names: { id: piscok | pisang coklat | pisang cokelat }
+    names: { id: piscok | pisang coklat | pisang cokelat | pisang karamel | pisang lumer | pisang gulung | banana roll }
 
   pisang nugget:
     english: breaded banana bites
@@ -1220,7 +1220,7 @@ dishes:
     defining: banana 110, breadcrumbs 25
     usual: wheat flour 25, egg 20, condensed milk 14, vegetable oil 18
     occasional: chocolate, cheese
-    names: { id: pisang nugget | banana nugget }
+    names: { id: pisang nugget | banana nugget | pisang pasir | pisang goreng pasir | pisang kriuk | pisang kremes | pisang stik | stik pisang | bola pisang }
 
   roti manis:
     english: soft sweet bun
@@ -1228,7 +1228,7 @@ dishes:
     generic: true
     defining: sweet yeast dough 80
     usual: margarine 4
-    names: { id: roti sobek | roti isi | roti gambang | roti buaya | ganjel rel }
+    names: { id: roti sobek | roti isi | roti gambang | roti buaya | ganjel rel | roti unyil | roti sisir | roti gembong | roti gembul | roti kopi | roti bluder | bluder | roti boy | rotiboy | roti kasur | roti semir | roti kepang | roti bantal | roti krumpul | roti jadul | roti kadet | roti mandarijn, ms: roti paung | roti kopi | roti sobek }
 
   roti abon:
     like: roti manis
@@ -1317,7 +1317,7 @@ dishes:
     defining: egg 35
     usual: ground chicken 120, breadcrumbs 20, sweet soy sauce 10, margarine 8, carrot 25
     occasional: milk
-    names: { id: galantin | rolade | rollade }
+    names: { id: galantin | rolade | rollade | ayam gulung | daging gulung }
 
   toge goreng:
     course: main
@@ -1346,7 +1346,7 @@ dishes:
     english: shrimp balls in shredded pastry
     defining: shrimp 50, spring roll wrapper 30
     usual: ground chicken 50, egg 12, sesame oil 2, oyster sauce 4, vegetable oil 16
-    names: { id: udang rambutan | bola udang rambutan }
+    names: { id: udang rambutan | bola udang rambutan | ayam rambutan | bola rambutan | bakso rambutan | tahu rambutan }
 
   gohu ikan:
     course: starter
@@ -1362,7 +1362,7 @@ dishes:
     defining: tapioca starch 28, spanish mackerel 14
     usual: vegetable oil 8, egg 4
     occasional: shrimp paste, wheat flour
-    names: { id: kemplang | amplang | kerupuk ikan | getas }
+    names: { id: kemplang | amplang | kerupuk ikan | getas | kerupuk palembang | kerupuk bangka | kerupuk basah | kerupuk kuku macan | kuku macan | kerupuk sanggul | kerupuk mawar }
 
   lontong balap:
     course: main
@@ -1428,7 +1428,7 @@ dishes:
     defining: rice flour 30, coconut milk 25
     usual: egg 12, sugar 10, vegetable oil 10, sesame 2
     occasional: wheat flour
-    names: { id: kembang goyang | kembang loyang }
+    names: { id: kembang goyang | kembang loyang | kue semprong | kue sapik | opak gambir, ms: kuih ros | kuih goyang | kuih rose | kuih sarang lebah }
 
   kue bangkit:
     course: dessert
@@ -1445,3 +1445,252 @@ dishes:
     defining: egg 30
     usual: wheat flour 8
     names: { id: semar mendem }
+
+  ayam kodok:
+    course: main
+    method: roasted
+    english: boned chicken stuffed with minced meat and egg
+    defining: chicken 130, egg 45
+    usual: ground beef 50, breadcrumbs 15, milk 20, margarine 8, sweet soy sauce 6
+    occasional: cheese
+    names: { id: ayam kodok | ayam isi }
+
+  udang keju:
+    course: starter
+    method: deep-fried
+    english: crumbed shrimp and cheese balls
+    defining: shrimp 45, cheese 22
+    usual: ground chicken 50, breadcrumbs 24, egg 12, sesame oil 2, oyster sauce 4, vegetable oil 16
+    names: { id: udang keju | bola udang keju | dimsum udang keju }
+
+  baso cuanki:
+    course: main
+    like: bakso aci
+    english: meatball soup with fish dumplings and fried tofu
+    usual: fish ball 50
+    names: { id: cuanki | baso cuanki | bakso cuanki | cuankie }
+
+  lumpia basah:
+    course: snack
+    english: soft spring roll with egg and bean sprouts
+    defining: spring roll wrapper 30
+    usual: egg 50, bean sprouts 60, jicama 50, palm sugar 10, vegetable oil 10, soy sauce 4
+    occasional: dried shrimp, peanut
+    names: { id: lumpia basah | lunpia basah }
+
+  lumpia semarang:
+    course: snack
+    method: deep-fried
+    english: spring roll with bamboo shoots, egg and shrimp
+    defining: spring roll wrapper 35, bamboo shoots 70
+    usual: egg 25, shrimp 20, chicken 20, sweet soy sauce 8, vegetable oil 16
+    occasional: fish
+    names: { id: lumpia semarang | lunpia semarang | lumpia rebung | loenpia semarang }
+
+  ketupat kandangan:
+    course: main
+    english: rice cakes with smoked fish in coconut broth
+    defining: rice cake 200, fish 110
+    usual: coconut milk 130, bumbu 20
+    occasional: egg
+    names: { id: ketupat kandangan | katupat kandangan | lontong orari | lontong banjar }
+
+  bakmoy:
+    course: main
+    main: chicken
+    english: rice with diced meat and tofu in soy broth
+    defining: rice 200, fried tofu 50
+    usual: chicken 70, egg 45, sweet soy sauce 16, chicken stock 180
+    occasional: shrimp, shrimp paste
+    names: { id: bakmoy | bakmoi | nasi bakmoy | nasi bakmoi }
+
+  swikee:
+    course: main
+    method: stewed
+    main: frog legs
+    english: frog leg soup with fermented soybeans
+    defining: water 260
+    usual: frog legs 150, yellow bean paste 16, sweet soy sauce 8, ginger 6, garlic 6, vegetable oil 6
+    names: { id: swikee | swike | swiekee | swieke }
+
+  nasi siram:
+    course: main
+    generic: true
+    main: chicken
+    english: rice under thick gravy
+    defining: rice 250
+    usual: chicken 80, choy sum 60, chicken stock 110, egg 30, oyster sauce 10, soy sauce 8, vegetable oil 12
+    occasional: shrimp, fish ball, sesame oil
+    names: { id: nasi siram | nasi mun | nasi goreng siram }
+
+  kaki naga:
+    course: snack
+    method: deep-fried
+    english: crumbed mince drumsticks
+    defining: breadcrumbs 22
+    usual: ground chicken 50, fish 40, egg 14, carrot 12, vegetable oil 14
+    occasional: shrimp, milk
+    names: { id: kaki naga }
+
+  kacang telur:
+    course: snack
+    method: deep-fried
+    english: peanuts in an egg batter
+    defining: peanut 35, wheat flour 14
+    usual: egg 6, sugar 6, vegetable oil 5
+    names: { id: kacang telur | kacang telor | kacang bandung | kacang disco | kacang medan | kacang bersalut | kacang salut }
+
+  angsle:
+    course: dessert
+    english: warm coconut milk with bread, beans and sticky rice
+    defining: coconut milk 110
+    usual: bread 20, mung bean 30, sticky rice 35, peanut 8, sugar 22, water 90
+    occasional: condensed milk
+    names: { id: angsle | wedang angsle }
+
+  es podeng:
+    course: dessert
+    like: es campur
+    english: coconut ice with bread, peanuts and condensed milk
+    usual: bread 18, peanut 8
+    names: { id: es podeng }
+
+  gadon:
+    course: side
+    method: steamed
+    main: ground beef
+    english: mince steamed with egg and coconut milk
+    usual: ground beef 80, egg 25, coconut milk 45, bumbu 12
+    names: { id: gadon }
+
+  tahu fantasi:
+    course: side
+    method: steamed
+    english: tofu and egg cakes
+    defining: tofu 100, egg 40
+    usual: carrot 15, wheat flour 8, vegetable oil 8
+    occasional: sausage
+    names: { id: tahu fantasi | nugget tahu | schotel tahu | bola tahu | bola bola tahu | rolade tahu | perkedel tahu }
+
+  fried dough crisps:
+    course: snack
+    method: deep-fried
+    defining: wheat flour 35, vegetable oil 14
+    usual: egg 6, margarine 4, sugar 5
+    occasional: sesame, milk
+    names: { id: kuping gajah | kue kuping gajah | untir untir | unthuk yuyu | kue akar kelapa | akar kelapa | biji ketapang | sus kering | kue pang pang | keripik bawang | keripik pangsit | cistik | cheese stick kering | kue gunting | kue garpu | ladrang, ms: batang buruk | kuih batang buruk | kuih gunting | kuih tiram | kuih telinga gajah | kuih pintal }
+
+  battered vegetables:
+    course: snack
+    generic: true
+    method: deep-fried
+    main: oyster mushroom
+    defining: wheat flour 38, vegetable oil 22
+    usual: oyster mushroom 110, salt 1.5
+    occasional: egg
+    names: { id: jamur goreng | jamur tiram goreng | jamur kriuk | jamur kriwil | jamur kress, ms: cendawan goreng | cendawan tiram goreng | cendawan rangup }
+
+  terong raos:
+    course: side
+    method: deep-fried
+    english: battered eggplant in sweet chili glaze
+    defining: eggplant 130, wheat flour 25
+    usual: vegetable oil 20, sweet soy sauce 10, oyster sauce 6, chili 6
+    occasional: egg
+    names: { id: terong raos | terung raos }
+
+  nasi tim:
+    course: main
+    method: steamed
+    main: chicken
+    english: rice steamed with soy-braised meat and egg
+    defining: rice 220
+    usual: chicken 70, egg 45, mushroom 20, sweet soy sauce 12, sesame oil 3, chicken stock 80
+    occasional: oyster sauce
+    names: { id: nasi tim }
+
+  bubur pedas:
+    course: main
+    english: spiced rice and vegetable porridge
+    defining: rice 130, water 200
+    usual: vegetable 110, coconut 15, peanut 12, dried anchovy 8, bumbu 12, sweet soy sauce 6
+    occasional: beef, tofu
+    names: { id: bubur pedas | bubbor paddas }
+
+  nasi telur:
+    course: main
+    english: rice with fried egg and sweet soy
+    defining: rice 230, egg 100
+    usual: sweet soy sauce 14, vegetable oil 16, shallot 6
+    occasional: dried shrimp, oyster sauce
+    names: { id: nasi telur pontianak | nasi telor pontianak | nasi telur ayong }
+
+  tahu kipas:
+    course: snack
+    like: tahu isi
+    english: battered tofu stuffed with shrimp
+    usual: shrimp 30, egg 12
+    names: { id: tahu kipas }
+
+  mie sagu:
+    course: main
+    method: stir-fried
+    english: fried sago noodles with anchovies
+    defining: tapioca starch 70, water 110
+    usual: dried anchovy 12, bean sprouts 40, sweet soy sauce 10, vegetable oil 14
+    occasional: egg, wheat flour, shrimp paste
+    names: { id: mie sagu | mi sagu }
+
+  sayur godog:
+    course: side
+    like: sayur lodeh
+    english: vegetables in coconut broth with dried shrimp
+    usual: dried shrimp 5
+    names: { id: sayur godog | sayur besan | sayur godok | sambal godog }
+
+  ragit:
+    course: main
+    like: roti jala
+    english: lacy pancakes in curry
+    names: { id: ragit }
+
+  barongko:
+    course: dessert
+    method: steamed
+    english: steamed banana custard
+    defining: banana 80, egg 25
+    usual: coconut milk 40, sugar 16
+    occasional: milk
+    names: { id: barongko | sanggara balanda }
+
+  ketan bubuk:
+    course: dessert
+    english: sticky rice with ground soybeans
+    defining: sticky rice 130, kinako 14
+    usual: coconut 14, sugar 10
+    names: { id: ketan bubuk | ketan juruh }
+
+  kue moci:
+    course: dessert
+    english: sticky rice balls with peanut filling
+    defining: glutinous rice flour 40
+    usual: peanut 16, sugar 20, water 30
+    occasional: sesame
+    names: { id: kue moci | moci | mochi sukabumi | moaci | mochi lampion | mochi kaswari }
+
+  serombotan:
+    course: side
+    like: urap
+    english: vegetables with coconut and peanut sambal
+    usual: peanut 14, shrimp paste 2
+    names: { id: serombotan | srombotan }
+
+  sweet and sour mango fry:
+    course: main
+    generic: true
+    method: deep-fried
+    main: fish
+    defining: mango 50
+    usual: fish 180, wheat flour 28, sweet chili sauce 30, fish sauce 6, vegetable oil 22
+    occasional: egg, cashew
+    names: { id: goreng saus mangga | goreng saos mangga }

@@ -35,7 +35,7 @@ dishes:
     defining: wheat flour 36
     usual: red bean paste 48, egg 10, milk 26, sugar 7
     occasional: custard, soybean oil, milk powder
-    names: { zh: 鲷鱼烧 | 车轮饼 | 海棠糕, ja: たい焼き | たいやき | 鯛焼き | 今川焼き | 大判焼き, ko: 붕어빵, vi: bánh cá nướng | bánh cá taiyaki, th: ไทยากิ }
+    names: { zh: 鲷鱼烧 | 车轮饼 | 海棠糕, ja: たい焼き | たいやき | 鯛焼き | 今川焼き | 大判焼き, ko: 붕어빵 | 타이야키 | 똥빵 | 이마가와야키, vi: bánh cá nướng | bánh cá taiyaki, th: ไทยากิ }
   warabi mochi:
     course: dessert
     english: bracken jelly in soybean flour

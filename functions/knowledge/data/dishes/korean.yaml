@@ -181,7 +181,7 @@ dishes:
     defining: kimchi 40
     usual: namul 60, jorim 35
     occasional: dried anchovy, egg, kamaboko
-    names: { ko: 반찬 | 밑반찬 }
+    names: { ko: 반찬 | 밑반찬 | 가지반찬 | 가지밑반찬 | 가지찬 }
   baekban:
     course: main
     generic: true
@@ -287,7 +287,7 @@ dishes:
     defining: short-grain rice 160
     usual: black rice 14, millet 12, barley 14
     occasional: soy, sorghum
-    names: { ko: 잡곡밥 | 오곡밥 | 혼합잡곡밥 | 혼합곡 | 혼합곡밥 | 혼식 | 칠곡밥 }
+    names: { ko: 잡곡밥 | 오곡밥 | 혼합잡곡밥 | 혼합곡 | 혼합곡밥 | 혼식 | 칠곡밥 | 가지잡곡밥 }
   sotbap:
     course: main
     method: steamed
@@ -506,7 +506,7 @@ dishes:
     defining: flounder 170
     usual: chogochujang 26, soy sauce 8, lettuce 30, wasabi 2
     occasional: ssamjang
-    names: { ko: 회 | 생선회 | 모듬회 | 모둠회 | 활어회 | 세꼬시 | 막회 | 숙성회 }
+    names: { ko: 회 | 생선회 | 모듬회 | 모둠회 | 활어회 | 세꼬시 | 막회 | 숙성회 | 가지회 }
   mulhoe:
     course: main
     method: raw
@@ -581,13 +581,13 @@ dishes:
     defining: chicken 250, wheat flour 40, vegetable oil 32
     usual: potato starch 20, salt 3, garlic 3, soy sauce 5, milk 12, soybean oil 3, egg 10
     occasional: yangnyeom sauce
-    names: { zh: 韩式炸鸡, ja: 韓国チキン, ko: 후라이드치킨 | 후라이드 | 순살치킨 | 통닭 | 옛날통닭 | 닭튀김 | 프라이드치킨 | 크리스피치킨 | 치킨 | 후라이드순살 | 순살반반 | 반반순살 | 허니콤보 | 레드콤보 }
+    names: { zh: 韩式炸鸡, ja: 韓国チキン, ko: 후라이드치킨 | 후라이드 | 순살치킨 | 통닭 | 옛날통닭 | 닭튀김 | 프라이드치킨 | 크리스피치킨 | 치킨 | 후라이드순살 | 순살반반 | 반반순살 | 허니콤보 | 레드콤보 | 콜팝 | 컵치킨 | 순살파닭, id: ayam goreng korea | ayam korea | ayam fire | ayam saus korea | ayam ala korea | sayap korea, ms: ayam goreng korea | ayam korea | ayam sos korea }
   yangnyeom chicken:
     like: korean fried chicken
     english: Korean sweet and spicy fried chicken
     defining: yangnyeom sauce 80
     usual: peanut 4
-    names: { ja: ヤンニョムチキン, ko: 양념치킨 | 양념통닭 | 반반치킨 | 양념순살, vi: gà sốt cay | gà sốt hàn quốc | gà sốt cay hàn quốc }
+    names: { ja: ヤンニョムチキン, ko: 양념치킨 | 양념통닭 | 반반치킨 | 양념순살 | 순살양념 | 양념반 | 양념윙 | 양념콤보, vi: gà sốt cay | gà sốt hàn quốc | gà sốt cay hàn quốc }
   soy garlic fried chicken:
     like: korean fried chicken
     defining: korean braising sauce 50, garlic 10
@@ -604,7 +604,7 @@ dishes:
     defining: wheat flour 42, korean sausage 45
     usual: mozzarella 25, panko 10, egg 8, milk 22, vegetable oil 14, sugar 7, ketchup 10
     occasional: mustard
-    names: { en: korean hot dog, ja: ハットグ, ko: 감자핫도그 | 치즈핫도그 | 모짜렐라핫도그 | 모짜핫도그 | 미니핫도그 | 우리밀핫도그 | 쌀핫도그 | 찰핫도그 }
+    names: { en: korean hot dog, ja: ハットグ, ko: 감자핫도그 | 치즈핫도그 | 모짜렐라핫도그 | 모짜핫도그 | 미니핫도그 | 우리밀핫도그 | 쌀핫도그 | 찰핫도그, id: sotang | hotang | sosis kentang | sosis mozza }
   gimmari:
     course: snack
     method: deep-fried
@@ -1077,7 +1077,7 @@ dishes:
     english: spicy seafood noodle soup
     defining: wheat noodles 260, squid 45, gochugaru 7
     usual: mussel 35, shrimp 22, pork 25, cabbage 55, onion 50, chicken stock 400, vegetable oil 15, soy sauce 10, oyster sauce 7
-    names: { en: jjambbong | champong, ko: 짬뽕 | 삼선짬뽕 | 뽕 | 백짬뽕 | 짬뽕밥 | 볶음짬뽕 }
+    names: { en: jjambbong | champong, ko: 짬뽕 | 삼선짬뽕 | 뽕 | 백짬뽕 | 짬뽕밥 | 볶음짬뽕 | 나가사키탕 | 나가사끼탕 }
   tangsuyuk:
     course: main
     method: deep-fried
@@ -1159,7 +1159,7 @@ dishes:
     defining: wheat flour 30
     usual: corn syrup 16, honey 5, vegetable oil 9, sesame oil 3, soybean oil 3
     occasional: pine nut, soju
-    names: { ko: 약과 | 매작과 | 오란다 | 타래과 }
+    names: { ko: 약과 | 매작과 | 오란다 | 타래과 | 주악 | 개성주악 | 우메기 }
   yaksik:
     course: dessert
     method: steamed
@@ -1229,7 +1229,7 @@ dishes:
     english: Korean pan-fried skewers
     usual: beef 60, scallion 25, surimi 22, egg 28, wheat flour 9, bulgogi marinade 14, vegetable oil 8
     occasional: ham, rice cake
-    names: { ko: 산적 | 꼬치전 | 화양적 }
+    names: { ko: 산적 | 꼬치전 | 화양적 | 누름적 | 지짐누름적 | 누르미 }
   naengchae:
     course: starter
     generic: true
@@ -1486,7 +1486,7 @@ dishes:
     main: pork loin
     defining: panko coating 55, soybean oil 24
     usual: pork loin 140, korean cutlet sauce 55, cabbage 40
-    names: { ko: 돈까스 | 돈가스 | 왕돈까스 | 경양식돈까스 | 돈육커틀릿 | 포크커틀릿 }
+    names: { ko: 돈까스 | 돈가스 | 왕돈까스 | 경양식돈까스 | 돈육커틀릿 | 포크커틀릿 | 피카츄 | 피카추 }
   korean chicken cutlet:
     course: main
     method: deep-fried
@@ -1730,7 +1730,7 @@ dishes:
   naeng memil:
     like: zaru soba
     english: buckwheat noodles in chilled broth
-    names: { ko: 냉메밀 | 판메밀 | 온메밀 | 판모밀 }
+    names: { ko: 냉메밀 | 판메밀 | 온메밀 | 판모밀 | 모밀 | 왕모밀 }
   saengchae:
     course: side
     generic: true
@@ -1946,3 +1946,44 @@ dishes:
     defining: chicken tenders 120, mixed greens 100
     usual: korean mustard dip 35, cherry tomato 30
     names: { ko: 케이준샐러드 | 케이준치킨샐러드 }
+
+  bibim dangmyeon:
+    course: main
+    like: japchae
+    english: glass noodles in chili and soy dressing
+    usual: fish ball 35, chili flakes 3
+    names: { ko: 비빔당면 }
+
+  korean lunch tin:
+    course: main
+    english: rice with fried egg, sausage and kimchi
+    defining: rice 220
+    usual: egg 50, fish sausage 40, kimchi 50, myeolchi bokkeum 12, gim gui 2, vegetable oil 8
+    names: { ko: 추억의도시락 | 옛날도시락 | 추억도시락 | 양은도시락 | 벤또도시락 }
+
+  korean dried snacks:
+    course: snack
+    usual: dried squid 30, jwipo 20, peanut 25, dried anchovy 8, mayonnaise 15, gochujang 10
+    occasional: almond
+    names: { ko: 마른안주 | 모듬마른안주 | 마른모듬 }
+
+  grilled pork skin:
+    course: starter
+    method: grilled
+    defining: pork rind 70
+    usual: bulgogi marinade 25, kinako 6
+    occasional: gochujang
+    names: { ko: 돼지껍데기 | 껍데기 | 벌집껍데기 }
+
+  yukhoe tangtangi:
+    course: main
+    like: yukhoe
+    english: raw beef with chopped live octopus
+    defining: octopus 80
+    names: { ko: 육회탕탕이 | 육탕이 | 소고기탕탕이 | 한우탕탕이 | 육낙 }
+
+  cheese-dusted fried chicken:
+    course: main
+    like: korean fried chicken
+    defining: cheese seasoning powder 15
+    names: { ko: 뿌링클치킨 | 뿌링클순살 | 뿌링클콤보 }

@@ -9,7 +9,7 @@ dishes:
     english: coconut rice with sambal and anchovies
     defining: rice 220, coconut milk 50
     usual: sambal 45, dried anchovy 14, peanut 15, egg 50, cucumber 25, vegetable oil 6
-    names: { id: nasi lemak, ms: nasi lemak, zh: 椰浆饭套餐, ja: ナシレマ }
+    names: { id: nasi lemak | nasi gemuk, ms: nasi lemak, zh: 椰浆饭套餐, ja: ナシレマ }
   nasi kandar:
     course: main
     method: stewed
@@ -49,7 +49,7 @@ dishes:
     english: village fried rice with anchovies
     defining: dried anchovy 16
     usual: water spinach 40, sweet soy sauce 6, chicken 25, salt 3.4
-    names: { id: nasi goreng kampung, ms: nasi goreng kampung | ng kampung }
+    names: { id: nasi goreng kampung, ms: nasi goreng kampung | ng kampung | nasi aruk }
   nasi goreng pattaya:
     like: nasi goreng
     english: fried rice wrapped in omelette
@@ -61,7 +61,7 @@ dishes:
     main: beef
     english: fried rice with omelette and beef in red sauce
     usual: chicken 0, shrimp 20, squid 20, ketchup 22, beef 60
-    names: { ms: nasi goreng usa | ng usa }
+    names: { ms: nasi goreng usa | ng usa | nasi usa }
   mee goreng mamak:
     course: main
     method: stir-fried
@@ -71,7 +71,7 @@ dishes:
     defining: egg noodles 250, vegetable oil 24
     usual: egg 50, fried tofu 30, potato 30, bean sprouts 40, sweet soy sauce 14, ketchup 16, sambal 18, chicken 30
     occasional: peanut, squid, shrimp
-    names: { en: mee goreng, ms: mee goreng | mee goreng mamak | mi goreng }
+    names: { en: mee goreng, ms: mee goreng | mee goreng mamak | mi goreng | mee mamak | bihun mamak | kuey teow mamak | maggi mamak }
   maggi goreng:
     like: mee goreng mamak
     english: fried instant noodles
@@ -86,7 +86,7 @@ dishes:
     defining: rice noodles 260, dark soy sauce 10
     usual: shrimp 45, cockle 20, egg 50, chinese sausage 18, bean sprouts 55, lard 22, soy sauce 10, sambal 10, oyster sauce 6
     occasional: kamaboko, fish sauce
-    names: { en: char kuey teow | char koay teow | char kuay teow | fried kway teow, ms: char kuey teow | char koay teow | char kuew teow | char kuetiau | char koew teow | kuey teow kerang | kuey teow basah | ckt | char kuey tiaw, zh: 炒粿条 | 炒贵刁 }
+    names: { en: char kuey teow | char koay teow | char kuay teow | fried kway teow, ms: char kuey teow | char koay teow | char kuew teow | char kuetiau | char koew teow | kuey teow kerang | kuey teow basah | ckt | char kuey tiaw | kuey teow penang | kuetiau penang, zh: 炒粿条 | 炒贵刁 }
   laksa:
     course: main
     method: boiled
@@ -110,7 +110,7 @@ dishes:
     english: noodles in sweet potato gravy
     defining: egg noodles 230
     usual: sweet potato 70, beef stock 200, rempah 24, yellow bean paste 9, dried shrimp 4, peanut 9, egg 50, fried tofu 20, bean sprouts 30
-    names: { ms: mee rebus | mee jawa | mee bandung | masak bandung | bihun bandung | kuey teow bandung | maggi bandung }
+    names: { ms: mee rebus | mee jawa | mee bandung | masak bandung | bihun bandung | kuey teow bandung | maggi bandung | mee kuah }
   mee siam:
     course: main
     method: stir-fried
@@ -150,7 +150,7 @@ dishes:
     defining: egg noodles 200, shrimp 65
     usual: pork bone broth 400, pork 30, water spinach 30, egg 25, sambal 14, dried shrimp 4, fish sauce 5
     occasional: soy sauce
-    names: { en: har mee, ms: mee udang, zh: 虾面 }
+    names: { en: har mee, ms: mee udang | lam mee | mee yoke | har mee, zh: 虾面 }
   wat tan hor:
     course: main
     method: stir-fried
@@ -159,7 +159,7 @@ dishes:
     defining: rice noodles 250, egg 50
     usual: chicken stock 200, shrimp 35, pork 35, choy sum 40, stir-fry sauce 28, vegetable oil 20
     occasional: squid, kamaboko
-    names: { id: kwetiau siram | kwetiaw siram | kuetiau siram, ms: kuey teow kungfu | kuey teow ladna | kungfu | kung fu | kongfu | kong fu | ladna | ratna | radna | latna | lad na | kantonis | cantonese | wat tan hor | watan ho | mee hong kong | mee hongkong | bihun hong kong | bihun hongkong | kuey teow hong kong | kuey teow hongkong | maggi hong kong, zh: 滑蛋河 | 滑蛋河粉 }
+    names: { id: kwetiau siram | kwetiaw siram | kuetiau siram, ms: kuey teow kungfu | kuey teow ladna | kungfu | kung fu | kongfu | kong fu | ladna | ratna | radna | latna | lad na | kantonis | cantonese | wat tan hor | watan ho | mee hong kong | mee hongkong | bihun hong kong | bihun hongkong | kuey teow hong kong | kuey teow hongkong | maggi hong kong | sang har mee | sang har meen, zh: 滑蛋河 | 滑蛋河粉 }
   roti canai:
     course: snack
     method: pan-fried
@@ -246,7 +246,7 @@ dishes:
     defining: sweet soy sauce 32
     usual: chicken 180, onion 45, ginger garlic paste 9, vegetable oil 18
     occasional: oyster sauce
-    names: { ms: masak kicap | masak hitam | ayam kicap | daging kicap | kicap pedas }
+    names: { ms: masak kicap | masak hitam | ayam kicap | daging kicap | kicap pedas | masak bawang | tempra | sioh | masak tempra | masak sioh }
   goreng kunyit:
     course: main
     method: stir-fried
@@ -265,7 +265,7 @@ dishes:
     english: spicy Thai-Malay stir-fry
     defining: chili 9
     usual: chicken 140, long bean 35, carrot 25, cauliflower 35, thai stir-fry sauce 28, thai chili jam 10, vegetable oil 17
-    names: { ms: paprik | padprik | masak pedas | pad prik | padprek | papprik | pattprik | pat prik | paprika masak | paprek }
+    names: { ms: paprik | padprik | masak pedas | pad prik | padprek | papprik | pattprik | pat prik | paprika masak | paprek | masak thai | masak ala thai | phad phet | pad ped | pad pet }
   ayam percik:
     course: main
     method: grilled
@@ -298,7 +298,7 @@ dishes:
     english: Nyonya chicken curry
     defining: chicken 190, rempah 50, coconut milk 110
     usual: lime juice 7
-    names: { en: curry kapitan | kapitan chicken, ms: kari kapitan }
+    names: { en: curry kapitan | kapitan chicken, ms: kari kapitan | ayam kapitan }
   malaysian butter prawns:
     course: main
     method: deep-fried
@@ -415,7 +415,7 @@ dishes:
     english: Malay steamed sweets
     usual: coconut milk 45, rice flour 22, tapioca starch 14, sugar 22, pandan 1
     occasional: egg, wheat flour, peanut
-    names: { en: kueh, id: kue lapis | jajan pasar | kue basah | talam | wajik | dodol | jenang | kue mangkok | apem | wingko | wingko babat | bandros | kue keranjang | lepet | kue rangi | kue bugis | kue ku | clorot | madumongso, ms: kuih | kuih lapis | kuih talam | kuih muih | koci | kuih koci | tepung pelita | lepat | lepat pisang | kuih kosui | kaswi | kuih sagu | bingka ubi | wajik | dodol | pulut inti | lompat tikam | abuk abuk | talam | tepung bungkus | kuih kaswi | lopes | jelurut | kuih jelurut | kole kacang | tepung gomak | lepat liat }
+    names: { en: kueh, id: kue lapis | jajan pasar | kue basah | talam | wajik | dodol | jenang | kue mangkok | apem | wingko | wingko babat | bandros | kue keranjang | lepet | kue rangi | kue bugis | kue ku | clorot | madumongso, ms: kuih | kuih lapis | kuih talam | kuih muih | koci | kuih koci | tepung pelita | lepat | lepat pisang | kuih kosui | kaswi | kuih sagu | wajik | dodol | pulut inti | lompat tikam | abuk abuk | talam | tepung bungkus | kuih kaswi | lopes | jelurut | kuih jelurut | kole kacang | tepung gomak | lepat liat }
   apam balik:
     course: dessert
     method: pan-fried
@@ -477,7 +477,7 @@ dishes:
     defining: malted milk 28, cocoa 4
     usual: condensed milk 26, water 200, ice 80
     occasional: soy lecithin
-    names: { en: milo | milo dinosaur, th: โอวัลติน, id: milo | es milo | es kepal milo, ms: milo | milo ais | neslo | milo dinosaur | milo tabur | milo panas | vico | horlick | horlicks, zh: 美禄 | 阿华田 | 好立克, vi: milo | milo dầm | milo dino }
+    names: { en: milo | milo dinosaur, th: โอวัลติน, id: milo | es milo | es kepal milo | energen, ms: milo | milo ais | neslo | milo dinosaur | milo tabur | milo panas | vico | horlick | horlicks, zh: 美禄 | 阿华田 | 好立克, vi: milo | milo dầm | milo dino }
   ayam gunting:
     course: main
     method: deep-fried
@@ -649,7 +649,7 @@ dishes:
     defining: dried chili 7, vegetable oil 18
     usual: chicken 160, onion 45, oyster sauce 12, sweet soy sauce 12
     occasional: cashew
-    names: { ms: masak cili kering | goreng cili kering | masak cili | masak thai | masak ala thai | phad phet | pad ped | pad pet }
+    names: { ms: masak cili kering | goreng cili kering | masak cili | ayam cili kering }
   singgang:
     course: main
     method: boiled
@@ -673,7 +673,7 @@ dishes:
   roti sarang burung:
     like: roti telur
     english: ring of flatbread with eggs
-    names: { ms: roti sarang burung | roti tampal | roti tsunami | roti jantan }
+    names: { ms: roti sarang burung | roti tampal | roti tsunami | roti jantan | roti cobra | roti beckham | roti maggi }
   telur bungkus:
     course: main
     method: pan-fried
@@ -709,7 +709,7 @@ dishes:
     defining: wheat flour 25, egg 30, coconut milk 55
     usual: sugar 22, sesame 3, pandan 1
     occasional: margarine
-    names: { ms: kuih bakar | kuih kemboja | bingka pandan | bingka }
+    names: { ms: kuih bakar | kuih kemboja | bingka pandan | bingka | bingka ubi | kuih bingka | penyaram | kuih penyaram | pinjaram | kuih cucur }
   kuih cara:
     course: dessert
     method: baked
@@ -730,7 +730,7 @@ dishes:
     english: sweet potato doughnuts
     defining: sweet potato 80, wheat flour 20
     usual: palm sugar 18, vegetable oil 10
-    names: { ms: kuih keria | keria | cek mek molek | kuih cincin | kuih peneram | kuih siput }
+    names: { ms: kuih keria | keria | cek mek molek | kuih cincin | kuih peneram | kuih siput | kuih cek mek | cek mek | cik mek molek }
   bubur lambuk:
     course: main
     method: boiled
@@ -779,7 +779,7 @@ dishes:
     method: stewed
     defining: chicken 180, yellow bean paste 18
     usual: potato 90, shiitake 20, shallot 30, dark soy sauce 6, palm sugar 10, vegetable oil 12, water 70
-    names: { ms: ayam pongteh | pongteh, en: babi pongteh }
+    names: { ms: ayam pongteh | pongteh, en: babi pongteh, id: ayam o }
 
   kuih pie tee:
     english: pastry cups with jicama
@@ -833,7 +833,7 @@ dishes:
     english: thick toast with a soft egg and kaya
     defining: bread 70, egg 50
     usual: kaya 25, butter 8
-    names: { ms: roti titab }
+    names: { ms: roti titab | roti goyang | roti telur goyang }
 
   kacang pool:
     course: main
@@ -869,3 +869,100 @@ dishes:
     defining: spanish mackerel 120, lime juice 25
     usual: shallot 20, chili 5, ginger 5
     names: { ms: umai | hinava }
+
+  sizzling noodles:
+    course: main
+    main: chicken
+    method: stir-fried
+    defining: egg noodles 190
+    usual: chicken 60, egg 50, choy sum 40, chicken stock 110, oyster sauce 12, soy sauce 8, vegetable oil 16
+    occasional: shrimp, fish ball
+    names: { ms: mee sizzling | sizzling mee | yee mee sizzling | sizzling yee mee | mi sizzling | mee hotplate | mee claypot | claypot yee mee | yee mee claypot, id: mie hotplate | mi hotplate | bakmi hotplate | mie hot plate }
+
+  loh shu fun:
+    course: main
+    main: ground pork
+    english: short rice noodles with minced meat
+    defining: rice noodles 230
+    usual: ground pork 60, soy sauce 14, oyster sauce 6, egg 25, vegetable oil 12
+    occasional: dried shrimp, sesame oil
+    names: { ms: loh shu fun | loh see fun | lou shu fen | lao shu fen | bee tai bak | mee tai mak | bee thai bak | locupan }
+
+  roti babi:
+    course: snack
+    method: deep-fried
+    english: egg-dipped bread stuffed with pork
+    defining: bread 70, ground pork 50
+    usual: egg 40, onion 25, soy sauce 4, vegetable oil 18
+    occasional: crab, worcestershire sauce
+    names: { ms: roti babi }
+
+  pulut panggang:
+    course: snack
+    method: grilled
+    english: grilled sticky rice with dried shrimp and coconut
+    defining: sticky rice 110
+    usual: coconut 20, dried shrimp 8, coconut milk 20, rempah 6
+    occasional: fish
+    names: { ms: pulut panggang | pulut udang | pulut lepa | pulut bakar }
+
+  acar awak:
+    course: side
+    english: pickled vegetables with peanuts and sesame
+    defining: acar 90, peanut 12
+    usual: sesame 3, rempah 10
+    names: { ms: acar awak | acar nyonya | achar awak | nyonya acar | acar rampai }
+
+  jiu hu char:
+    course: side
+    method: stir-fried
+    english: jicama fried with dried squid
+    defining: jicama 120, dried squid 12
+    usual: carrot 25, pork 25, soy sauce 6, vegetable oil 10
+    names: { ms: jiu hu char | joo hoo char | ju hu char }
+
+  muah chee:
+    course: dessert
+    english: sticky rice dough in crushed peanuts
+    defining: glutinous rice flour 50, peanut 22
+    usual: sugar 16, sesame 4, water 50
+    names: { ms: muah chee | muar chee | mua chee }
+
+  kuih kasturi:
+    course: snack
+    method: deep-fried
+    english: battered mung bean cakes
+    defining: mung bean 70
+    usual: wheat flour 22, coconut 14, sugar 14, vegetable oil 14
+    occasional: egg
+    names: { ms: kuih kasturi | kuih rengas | cucur kacang hijau | kuih kacang hijau, id: gandasturi | kumbu kacang hijau }
+
+  pulut tai tai:
+    course: dessert
+    english: pressed sticky rice with coconut egg jam
+    defining: sticky rice 100, kaya 28
+    usual: coconut milk 22
+    names: { ms: pulut tai tai | pulut tekan | pulut sekaya | pulut serikaya | pulut seri kaya | pulut tatal }
+
+  anchovy sambal bun:
+    course: snack
+    method: deep-fried
+    defining: doughnut dough 65
+    usual: dried anchovy 10, sambal 22, cucumber 10, vegetable oil 10
+    names: { ms: pau sambal | burger malaysia | pau goreng | pau sambal bilis }
+
+  sardine bread roll:
+    course: snack
+    method: deep-fried
+    main: sardine
+    defining: bread 55
+    usual: sardine 40, egg 20, breadcrumbs 10, vegetable oil 12
+    names: { ms: sardin gulung | roti gulung | sardin roll }
+
+  roti boyan:
+    course: snack
+    method: deep-fried
+    english: fried flatbread with potato and egg
+    defining: wheat flour 55
+    usual: potato 80, egg 35, margarine 8, sambal 20, vegetable oil 16
+    names: { ms: roti boyan }

@@ -40,7 +40,7 @@ dishes:
     pieces: 5
     defining: salt cod 65
     usual: potato 80, egg 22, onion 12, vegetable oil 19, salt 0.5, wheat flour 5
-    names: { es: buñuelos de bacalao, pt: bolinho de bacalhau | pastéis de bacalhau | pastel de bacalhau }
+    names: { es: buñuelos de bacalao, pt: bolinho de bacalhau | pastéis de bacalhau | pastel de bacalhau, zh: 马介休球 }
 
   pataniscas:
     course: starter

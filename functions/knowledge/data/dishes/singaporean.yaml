@@ -16,7 +16,7 @@ dishes:
     defining: crab 220, chili 18
     usual: ketchup 45, egg 50, rempah 22, yellow bean paste 7, sugar 14, vegetable oil 24, chicken stock 110
     occasional: mantou, peanut
-    names: { en: chili crab | singapore chilli crab, zh: 辣椒螃蟹 | 辣椒蟹 }
+    names: { en: chili crab | singapore chilli crab, zh: 辣椒螃蟹 | 辣椒蟹, ms: ketam masak cili | ketam cili | ketam bercili | ketam sos cili }
   hokkien mee:
     course: main
     method: stir-fried
@@ -53,7 +53,7 @@ dishes:
     english: noodles in thick dark gravy
     defining: egg noodles 220, master stock 110
     usual: pork bone broth 200, cornstarch 12, pork belly 40, egg 50, kamaboko 22, black vinegar 8
-    names: { zh: 卤面 }
+    names: { zh: 卤面, ms: loh mee | lo mee | loh mi }
   cereal prawns:
     course: main
     method: deep-fried

@@ -178,7 +178,7 @@ dishes:
     defining: taro 65, tapioca starch 30
     usual: grass jelly 90, adzuki bean 30, brown sugar 24, ice 60
     occasional: peanut, creamer
-    names: { en: taro balls, zh: 芋圆 | 烧仙草 }
+    names: { en: taro balls, zh: 芋圆 }
   chinese shaved ice:
     course: dessert
     generic: true
@@ -315,3 +315,10 @@ dishes:
     method: boiled
     defining: wheat noodles 200, hot and sour soup 380
     names: { zh: 酸辣面 | 酸辣汤面 }
+
+  taiwanese braised cabbage:
+    course: side
+    method: stewed
+    defining: napa cabbage 220
+    usual: dried shrimp 6, egg 25, pork rind 12, shiitake 15, fish 5, soy sauce 7, vegetable oil 10
+    names: { zh: 白菜卤 | 卤白菜 | 西鲁肉 | 西卤肉 }

@@ -852,7 +852,7 @@ dishes:
     method: boiled
     english: sweet egg yolk threads
     defining: egg yolk 40, sugar 30
-    names: { th: ฝอยทอง | ทองหยอด | ทองหยิบ | ทองเอก | จ่ามงกุฎ | เสน่ห์จันทน์, ms: jala mas }
+    names: { th: ฝอยทอง | ทองหยอด | ทองหยิบ | ทองเอก | จ่ามงกุฎ | เสน่ห์จันทน์, ms: jala mas | tahi itik | buah tanjung | nekbat | nekbak }
   thai iced tea:
     course: drink
     defining: tea 220

@@ -342,7 +342,7 @@ dishes:
     english: rice paper salad
     defining: rice paper 50
     usual: green mango 35, jerky 12, quail egg 20, dried shrimp 5, peanut 11, chili oil 8, soy sauce 5
-    names: { vi: bánh tráng trộn | bánh tráng cuộn | bánh tráng muối }
+    names: { vi: bánh tráng trộn | bánh tráng cuộn | bánh tráng muối | bánh tráng lắc | bánh tráng thập cẩm | bánh tráng sa tế | bánh tráng tắc | bánh tráng tỏi }
   banh trang nuong:
     course: snack
     method: grilled
@@ -449,7 +449,7 @@ dishes:
     english: scallion-oil grilled dish
     defining: scallion oil 22
     usual: scallop 110, peanut 10, nuoc cham 20
-    names: { vi: nướng mỡ hành | nướng mỡ hành đậu phộng }
+    names: { vi: nướng mỡ hành | nướng mỡ hành đậu phộng | sò điệp mỡ hành }
   lemongrass chicken:
     course: main
     method: stir-fried
@@ -616,15 +616,15 @@ dishes:
     english: braised dish
     usual: chicken 190, fish sauce 13, shallot 14, lemongrass 6, vegetable oil 10, water 110
     occasional: coconut milk, soy sauce, shrimp paste, peanut
-    names: { vi: om | um | hầm | tiềm | khìa | giả cầy | om dưa | om sấu | rựa mận | nhựa mận | xáo | xáo măng | nấu mẻ | chưng | om mẻ }
+    names: { vi: om | um | hầm | tiềm | khìa | om dưa | om sấu | xáo | xáo măng | nấu mẻ | chưng | om mẻ }
   tamarind stir-fry:
     course: main
     method: stir-fried
     generic: true
     main: shrimp
     defining: tamarind 18
-    usual: shrimp 170, sugar 18, fish sauce 12, garlic 7, vegetable oil 16
-    occasional: peanut, wheat flour
+    usual: shrimp 170, sugar 18, fish sauce 12, garlic 7, vegetable oil 16, peanut 6
+    occasional: wheat flour
     names: { vi: rang me | xào me }
   garlic butter stir-fry:
     course: main
@@ -634,7 +634,7 @@ dishes:
     defining: butter 20, garlic 14
     usual: squid 170, fish sauce 7, sugar 5
     occasional: wheat flour
-    names: { vi: xào bơ tỏi | chiên bơ | chiên bơ tỏi | cháy tỏi | xào bơ }
+    names: { vi: xào bơ tỏi | cháy tỏi | xào bơ }
   fried with fish sauce:
     course: main
     method: deep-fried
@@ -900,7 +900,7 @@ dishes:
     defining: glutinous rice flour 55
     usual: mung bean 35, sugar 28, ginger 4, sesame 4, coconut milk 30, water 90
     occasional: peanut
-    names: { vi: bánh trôi | bánh trôi nước | chè trôi nước | bánh trôi tàu | trôi nước }
+    names: { vi: bánh trôi | bánh trôi nước | chè trôi nước | bánh trôi tàu | trôi nước | sủi dìn }
   banh bo:
     course: dessert
     method: steamed
@@ -992,7 +992,7 @@ dishes:
     defining: pork 80, pork rind 25
     usual: puffed rice 12, fish sauce 8, garlic 4, herb 15
     occasional: peanut
-    names: { vi: nem thính | nem tai | nem nắm | nem phùng | nem bùi | tré | tré trộn | nem trộn }
+    names: { vi: nem thính | nem tai | nem nắm | nem phùng | nem bùi | nem trộn }
   bo bia:
     course: starter
     english: jicama and sausage rolls
@@ -1214,7 +1214,7 @@ dishes:
     defining: frog legs 130, congee 330
     usual: dark soy sauce 12, oyster sauce 10, ginger 6
     occasional: sesame oil
-    names: { vi: cháo ếch singapore | cháo ếch sing }
+    names: { vi: cháo ếch singapore | cháo ếch sing | ếch singapore }
 
   da me:
     course: drink
@@ -1228,3 +1228,58 @@ dishes:
     english: Hue crispy pancake with egg
     usual: egg 40
     names: { vi: bánh khoái }
+
+  gia cay:
+    course: main
+    method: stewed
+    main: pig trotter
+    english: meat braised with galangal and shrimp paste
+    defining: galangal 14, shrimp paste 9
+    usual: pig trotter 190, fish sauce 6, lemongrass 6, vegetable oil 8, water 90
+    names: { vi: giả cầy | rựa mận | nhựa mận | rượu mận }
+
+  com am phu:
+    course: main
+    english: rice with shredded pork, shrimp and omelette
+    defining: rice 230
+    usual: pork 60, egg 35, shrimp 20, cucumber 35, nuoc cham 25
+    names: { vi: cơm âm phủ }
+
+  tre:
+    course: starter
+    like: nem thinh
+    english: fermented pork with galangal and sesame
+    usual: sesame 5, galangal 4
+    names: { vi: tré | tré trộn }
+
+  tom hoa tien:
+    course: starter
+    method: deep-fried
+    english: whole shrimp fried in wrappers
+    defining: shrimp 90, spring roll wrapper 35
+    usual: vegetable oil 16, fish sauce 4, egg 6
+    occasional: ground pork
+    names: { vi: tôm hỏa tiễn | tôm hoả tiễn | chả giò hỏa tiễn | tôm cuốn hỏa tiễn }
+
+  butter-fried dish:
+    course: main
+    generic: true
+    method: deep-fried
+    main: squid
+    defining: butter 16
+    usual: squid 160, wheat flour 24, vegetable oil 14, fish sauce 6, garlic 8
+    occasional: egg
+    names: { vi: chiên bơ | chiên bơ tỏi | rán bơ }
+
+  shaken green mango:
+    course: snack
+    defining: green mango 180
+    usual: sugar 14, fish sauce 8, dried shrimp 2, chili flakes 1
+    names: { vi: xoài lắc }
+
+  ca phao:
+    course: side
+    english: pickled baby eggplant
+    defining: eggplant 60
+    usual: shrimp paste 6, fish sauce 3, salt 1
+    names: { vi: cà pháo }

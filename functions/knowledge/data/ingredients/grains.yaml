@@ -95,7 +95,7 @@ barley:
   tags: [fodmap]
   role: starch
   serving: 130
-  names: { en: pearl barley | pearled barley | mugi, es: cebada, fr: orge | orge perlé, it: orzo | orzo perlato, de: gerste | gersten | graupen | rollgerste | perlgerste, pt: cevada | cevadinha, nl: gerst | gort | parelgort, sv: korngryn | pärlkorn | matkorn | korn | pärlgryn, pl: jęczmień | pęczak | kasza jęczmienna | jęczmienny, cs: ječmen | kroupy | ječný, ru: ячмень | перловка | перловый | ячневый | ячменный, uk: ячмінь | перловка | перлова крупа | ячна | ячна каша | перлова | перлова каша, bg: ечемик, el: κριθάρι | κρίθινο, tr: arpa, ar: شعير, he: שעורה | גריסים | גריסי פנינה, hi: जौ, th: ข้าวบาร์เลย์ | บาร์เลย์, vi: lúa mạch | đại mạch, id: jelai | barli, ms: barli, zh: 大麦 | 青稞, ja: 大麦 | 麦 | 押し麦 | もち麦 | 麦飯 | 麦ごはん | 麦とろ | 雑穀米 | 五穀米 | 十六穀米, ko: 보리 | 찰보리 | 늘보리 | 압맥 | 할맥 }
+  names: { en: pearl barley | pearled barley | mugi, es: cebada, fr: orge | orge perlé, it: orzo | orzo perlato, de: gerste | gersten | graupen | rollgerste | perlgerste, pt: cevada | cevadinha, nl: gerst | gort | parelgort, sv: korngryn | pärlkorn | matkorn | korn | pärlgryn, pl: jęczmień | pęczak | kasza jęczmienna | jęczmienny, cs: ječmen | kroupy | ječný, ru: ячмень | перловка | перловый | ячневый | ячменный, uk: ячмінь | перловка | перлова крупа | ячна | ячна каша | перлова | перлова каша, bg: ечемик, el: κριθάρι | κρίθινο, tr: arpa, ar: شعير, he: שעורה | גריסים | גריסי פנינה, hi: जौ, th: ข้าวบาร์เลย์ | บาร์เลย์, vi: lúa mạch | đại mạch, id: jelai | barli, ms: barli, zh: 大麦 | 青稞 | 甜胚子 | 甜醅 | 甜醅子, ja: 大麦 | 麦 | 押し麦 | もち麦 | 麦飯 | 麦ごはん | 麦とろ | 雑穀米 | 五穀米 | 十六穀米, ko: 보리 | 찰보리 | 늘보리 | 압맥 | 할맥 }
 
 malt:
   is: barley

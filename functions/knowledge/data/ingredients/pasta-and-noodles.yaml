@@ -293,7 +293,7 @@ instant noodles:
   sometimes: [soy]
   tags: [processed]
   serving: 200
-  names: { en: cup noodles | ramyeon noodles | indomie | mama noodles, vi: mì gói | mì tôm | mì ăn liền | mỳ tôm | mỳ gói | mì hảo hảo | mì indomie, id: mie instan | indomi | mie sedaap | sarimi | supermi | pop mie | warmindo | indomie, ms: mi segera | indomie | indomee | mee sedap | maggi | megi | meggi | maggie | magi | meggie, zh: 方便面 | 泡面 | 公仔面 | 即食面 | 出前一丁 | 快熟面 | 速食面 | 杯面 | 丁面 | 王子面 | 科学面 | 生力面, ja: インスタント麺 | ベビースター, ko: 컵라면 | 사리면, th: ไวไว | มาม่า, ar: اندومي, pt: miojo }
+  names: { en: cup noodles | ramyeon noodles | indomie | mama noodles, vi: mì gói | mì tôm | mì ăn liền | mỳ tôm | mỳ gói | mì hảo hảo | mì indomie, id: mie instan | indomi | mie sedaap | sarimi | supermi | pop mie | warmindo | indomie | tante rebus | tante goreng | mie tante, ms: mi segera | indomie | indomee | mee sedap | maggi | megi | meggi | maggie | magi | meggie, zh: 方便面 | 泡面 | 公仔面 | 即食面 | 出前一丁 | 快熟面 | 速食面 | 杯面 | 丁面 | 王子面 | 科学面 | 生力面, ja: インスタント麺 | ベビースター, ko: 컵라면 | 사리면, th: ไวไว | มาม่า, ar: اندومي, pt: miojo }
 
 udon noodles:
   is: wheat
@@ -310,7 +310,7 @@ soba noodles:
   per100g: { kcal: 99, protein: 5.1, carb: 21.4, fat: 0.1, fibre: 0, sugar: 0, sodium: 60 }
   usually: [gluten]
   serving: 220
-  names: { en: buckwheat noodles | cha soba | naengmyeon noodles, es: fideos soba, fr: nouilles de sarrasin, de: buchweizennudeln | sobanudeln, ru: гречневая лапша, uk: соба | гречана локшина, bg: соба, he: סובה, th: โซบะ, vi: mì soba, zh: 荞麦面 | 荞面, ko: 메밀면 | 모밀 | 메밀국수 }
+  names: { en: buckwheat noodles | cha soba | naengmyeon noodles, es: fideos soba, fr: nouilles de sarrasin, de: buchweizennudeln | sobanudeln, ru: гречневая лапша, uk: соба | гречана локшина, bg: соба, he: סובה, th: โซบะ, vi: mì soba, zh: 荞麦面 | 荞面, ko: 메밀면 | 메밀국수 }
 
 somen noodles:
   is: wheat
@@ -326,7 +326,7 @@ rice noodles:
   per100g: { kcal: 108, protein: 1.8, carb: 24, fat: 0.2, fibre: 1, sugar: 0, sodium: 19 }
   tags: [refined]
   serving: 220
-  names: { en: flat rice noodles | rice sticks | rice stick noodles | kway teow | sen yai | sen lek | pho noodles | banh pho, es: fideos de arroz | tallarines de arroz, fr: nouilles de riz | pâtes de riz, it: tagliatelle di riso | noodles di riso, de: reisnudeln | reisbandnudeln, pt: macarrão de arroz | massa de arroz, nl: rijstnoedels, sv: risnudlar, pl: makaron ryżowy, cs: rýžové nudle, ru: рисовая лапша, uk: рисова локшина, bg: оризови спагети | оризови нудъли, el: νουντλς ρυζιού, tr: pirinç eriştesi, ar: نودلز الأرز, he: אטריות אורז, hi: राइस नूडल्स, th: เส้นเล็ก | เส้นใหญ่ | เส้นจันท์ | เกี้ยมอี๋ | เส้นจันทน์ | เส้นจันทร์, vi: bánh phở | bánh đa | bánh tằm | hủ tiếu mềm, id: kwetiau | kwetiaw | kwetiao | kuetiau | kwitiau | kwetiauw | mitiaw | kwe tiau | kwetiew | locupan | lo cu pan, ms: kuey teow | kuetiau | koay teow | kuew teow | koew teow | kuey tiaw | kue teow | kuetiaw | kueyteow | kuay teow | kway teow | keow teow | kuey tiow | kuey tiau | kuih teow | kwetiau | koey teow | kuew tiaw | kue tiaw | kuetiow | k teow | hor fun | ktiaw | kuay tiaw | loh shi fun | loh see fun | lou shu fen, zh: 河粉 | 粿条 | 粄条 | 沙河粉 | 濑粉 | 陈村粉 | 米苔目 | 银针粉 | 贵刁 | 卷粉 | 米皮, ja: ライスヌードル | 米麺, ko: 쌀면 }
+  names: { en: flat rice noodles | rice sticks | rice stick noodles | kway teow | sen yai | sen lek | pho noodles | banh pho, es: fideos de arroz | tallarines de arroz, fr: nouilles de riz | pâtes de riz, it: tagliatelle di riso | noodles di riso, de: reisnudeln | reisbandnudeln, pt: macarrão de arroz | massa de arroz, nl: rijstnoedels, sv: risnudlar, pl: makaron ryżowy, cs: rýžové nudle, ru: рисовая лапша, uk: рисова локшина, bg: оризови спагети | оризови нудъли, el: νουντλς ρυζιού, tr: pirinç eriştesi, ar: نودلز الأرز, he: אטריות אורז, hi: राइस नूडल्स, th: เส้นเล็ก | เส้นใหญ่ | เส้นจันท์ | เกี้ยมอี๋ | เส้นจันทน์ | เส้นจันทร์, vi: bánh phở | bánh đa | bánh tằm | hủ tiếu mềm, id: kwetiau | kwetiaw | kwetiao | kuetiau | kwitiau | kwetiauw | mitiaw | kwe tiau | kwetiew | locupan | lo cu pan, ms: kuey teow | kuetiau | koay teow | kuew teow | koew teow | kuey tiaw | kue teow | kuetiaw | kueyteow | kuay teow | kway teow | keow teow | kuey tiow | kuey tiau | kuih teow | kwetiau | koey teow | kuew tiaw | kue tiaw | kuetiow | k teow | hor fun | ktiaw | kuay tiaw | loh shi fun, zh: 河粉 | 粿条 | 粄条 | 沙河粉 | 濑粉 | 陈村粉 | 米苔目 | 银针粉 | 贵刁 | 卷粉 | 米皮, ja: ライスヌードル | 米麺, ko: 쌀면 }
 
 rice vermicelli:
   is: rice noodles

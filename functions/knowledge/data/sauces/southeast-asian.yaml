@@ -152,13 +152,13 @@ sambal:
   defining: chili 45
   usual: shallot 18, garlic 6, tomato 10, vegetable oil 12, shrimp paste 3, palm sugar 5, salt 2
   occasional: candlenut, dried anchovy
-  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | seruit | sambal bejek | sambal tuktuk | sbl | smbl, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal hitam | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek }
+  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | seruit | sambal bejek | sbl | smbl, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek }
 sambal belacan:
   role: sauce
   serving: 20
   defining: chili 65, shrimp paste 12
   usual: lime juice 10, sugar 7, shallot 6
-  names: { id: sambal terasi | sambel terasi | sambel trasi | sambal bajak | sambel bajak | sambal dadak | sambel dadak | sambal tempong | sambal mangga | sambel tomat | sambal lalapan, ms: sambal belacan | air asam }
+  names: { id: sambal terasi | sambel terasi | sambel trasi | sambal bajak | sambel bajak | sambal dadak | sambel dadak | sambal tempong | sambal mangga | sambel tomat | sambal lalapan | cincane | pelalah | rarang | plalah, ms: sambal belacan | air asam }
 sambal matah:
   role: sauce
   serving: 30
@@ -256,7 +256,7 @@ sambal roa:
   serving: 25
   defining: smoked fish 25, chili 30
   usual: shallot 20, vegetable oil 20, sugar 3, salt 2
-  names: { id: sambal roa | sambel roa }
+  names: { id: sambal roa | sambel roa | sambal tuktuk, ms: sambal hitam }
 sambal gepuk:
   role: sauce
   serving: 30
