@@ -63,7 +63,7 @@ dishes:
     method: deep-fried
     defining: pigeon 170
     usual: master stock 18, vegetable oil 8, sugar 3
-    names: { zh: 脆皮乳鸽 | 红烧乳鸽 | 烧乳鸽 }
+    names: { zh: 脆皮乳鸽 | 红烧乳鸽 | 烧乳鸽, vi: chim quay | bồ câu quay | chim câu quay }
   clay pot rice:
     course: main
     method: steamed
@@ -818,3 +818,15 @@ dishes:
     defining: wheat flour 30, walnut 14, almond 12
     usual: sesame 8, melon seed 10, peanut 8, golden syrup 22, egg 4
     names: { zh: 五仁月饼 | 伍仁月饼 }
+
+  char siu and egg rice:
+    course: main
+    defining: rice 260, char siu 110
+    usual: egg 50, soy sauce 8, choy sum 40, vegetable oil 8
+    names: { zh: 黯然销魂饭 }
+
+  minced beef and egg rice:
+    course: main
+    defining: rice 270, ground beef 100
+    usual: egg 50, oyster sauce 10, soy sauce 8, pea 20, vegetable oil 12
+    names: { zh: 免治牛肉饭 | 免治牛饭 | 免牛饭 }

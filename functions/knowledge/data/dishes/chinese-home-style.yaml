@@ -525,7 +525,7 @@ dishes:
     defining: egg 45, chicken stock 290
     usual: cornstarch 8, scallion 4, sesame oil 2
     occasional: soy sauce
-    names: { en: egg flower soup | egg drop, zh: 蛋花汤 | 蛋汤 | 鸡蛋汤 | 甩袖汤 | 甩秀汤 | 甩果汤, ja: 玉子スープ | たまごスープ | 卵スープ | かきたま }
+    names: { en: egg flower soup | egg drop, zh: 蛋花汤 | 蛋汤 | 鸡蛋汤 | 甩袖汤 | 甩秀汤 | 甩果汤, ja: 玉子スープ | たまごスープ | 卵スープ | かきたま, vi: canh mây }
   seaweed and egg soup:
     like: egg drop soup
     defining: nori 3

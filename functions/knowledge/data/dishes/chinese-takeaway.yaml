@@ -117,7 +117,7 @@ dishes:
     method: stir-fried
     defining: shrimp 160, egg 45
     usual: ground pork 35, chicken stock 150, pea 25, cornstarch 9, vegetable oil 16, soy sauce 7, fermented black beans 3
-    names: { en: shrimp with lobster sauce, zh: 虾龙糊 }
+    names: { en: shrimp with lobster sauce, zh: 虾龙糊 | 龙糊虾 | 龙糊 }
   bourbon chicken:
     course: main
     method: stir-fried
@@ -285,7 +285,7 @@ dishes:
     main: apple
     defining: sugar 45, wheat flour 25
     usual: apple 150, cornstarch 10, egg 15, vegetable oil 20, sesame 3
-    names: { zh: 拔丝苹果 | 拔丝水果 }
+    names: { zh: 拔丝苹果 | 拔丝水果 | 拔丝香蕉 | 拔丝菠萝 | 炸菠萝 | 炸苹果, ko: 바나나빠스 | 사과빠스 }
 
   takeaway fried scallops:
     course: starter

@@ -435,7 +435,7 @@ dishes:
     defining: chicken 180, cream sauce 160
     usual: mushroom 45, pea 22, rice 130, salt 2.5
     occasional: egg yolk, asparagus
-    names: { en: fricassee | chicken a la king, fr: fricassée | poulet à la crème, de: hühnerfrikassee | frikassee | putenfrikassee | geflügelfrikassee, ru: фрикасе, bg: пилешко фрикасе | фрикасе, sv: hönsfrikassé | frikassé | kycklingfrikassé, nl: kipfricassee | kippenragout | kipragout }
+    names: { en: fricassee | chicken a la king, fr: fricassée | poulet à la crème, de: hühnerfrikassee | frikassee | putenfrikassee | geflügelfrikassee, ru: фрикасе, bg: пилешко фрикасе | фрикасе, sv: hönsfrikassé | frikassé | kycklingfrikassé, nl: kipfricassee | kippenragout | kipragout, zh: 鸡皇饭 | 鸡皇 | 白汁鸡皇 }
 
   lapin à la moutarde:
     course: main

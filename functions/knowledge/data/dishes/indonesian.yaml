@@ -652,7 +652,7 @@ dishes:
     defining: corn 90, wheat flour 28
     usual: egg 22, vegetable oil 17, shallot 8, salt 1.2
     occasional: celery, shrimp
-    names: { id: bakwan jagung | perkedel jagung | dadar jagung, nl: frikadel djagoeng | perkedel djagoeng }
+    names: { id: bakwan jagung | perkedel jagung | dadar jagung, nl: frikadel djagoeng | perkedel djagoeng, vi: chả bắp | chả ngô }
   kuah:
     course: main
     method: boiled

@@ -20,7 +20,7 @@ dishes:
     defining: milk 290
     usual: syrup 35, whipped cream 20, cream 85, sugar 45
     occasional: malted milk, egg yolk, soy lecithin
-    names: { en: shake | milk shake | thickshake | shakes | freakshake | coffee cabinet, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크, tr: milkşeyk }
+    names: { en: shake | milk shake | thickshake | shakes | freakshake | coffee cabinet, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 | 딸바 | 초바, tr: milkşeyk }
 
   protein shake:
     course: drink
@@ -105,7 +105,7 @@ dishes:
     defining: cocoa 12
     usual: milk 280, sugar 28, whipped cream 18
     occasional: marshmallow, dark chocolate
-    names: { en: hot cocoa | drinking chocolate | hot choc, es: chocolate caliente | chocolate a la taza, fr: chocolat chaud, it: cioccolata calda, de: heiße schokolade | trinkschokolade, pt: chocolate quente, nl: warme chocolademelk, sv: varm choklad, pl: gorąca czekolada, cs: horká čokoláda, ru: горячий шоколад | какао с молоком | какао на молоке, uk: гарячий шоколад, bg: горещ шоколад, el: ζεστή σοκολάτα, tr: sıcak çikolata, ar: شوكولاتة ساخنة | هوت شوكليت, he: שוקו חם, hi: हॉट चॉकलेट, th: ช็อกโกแลตร้อน | โกโก้เย็น | โกโก้ร้อน | โกโก้ปั่น, id: cokelat panas | es coklat | coklat panas | es cokelat, zh: 热巧克力 | 热可可, ja: ホットチョコレート | ホットココア | アイスココア | ミルクココア, ko: 핫초코 | 아이스초코, vi: cacao sữa | ca cao sữa | cacao nóng | ca cao nóng | cacao đá }
+    names: { en: hot cocoa | drinking chocolate | hot choc, es: chocolate caliente | chocolate a la taza, fr: chocolat chaud, it: cioccolata calda, de: heiße schokolade | trinkschokolade, pt: chocolate quente, nl: warme chocolademelk, sv: varm choklad, pl: gorąca czekolada, cs: horká čokoláda, ru: горячий шоколад | какао с молоком | какао на молоке, uk: гарячий шоколад, bg: горещ шоколад, el: ζεστή σοκολάτα, tr: sıcak çikolata, ar: شوكولاتة ساخنة | هوت شوكليت, he: שוקו חם, hi: हॉट चॉकलेट, th: ช็อกโกแลตร้อน | โกโก้เย็น | โกโก้ร้อน | โกโก้ปั่น, id: cokelat panas | es coklat | coklat panas | es cokelat, zh: 热巧克力 | 热可可 | 唂咕 | 谷咕, ja: ホットチョコレート | ホットココア | アイスココア | ミルクココア, ko: 핫초코 | 아이스초코, vi: cacao sữa | ca cao sữa | cacao nóng | ca cao nóng | cacao đá }
 
   chocolate milk:
     course: drink

@@ -13,7 +13,7 @@ dishes:
     generic: true
     usual: vegetable stock 260, onion 20, carrot 25, potato 50, vegetable oil 9, salt 0.5, soup base 1
     occasional: wheat flour, cream, chicken stock
-    names: { es: sopa, fr: soupe | potage, it: zuppa | minestra, de: suppe | süppchen, pt: sopa, nl: soep, sv: soppa, pl: zupa, cs: polévka | polievka, ru: суп | похлёбка, uk: суп | юшка, bg: супа | чорба, el: σούπα, tr: çorba | çorbası, ar: شوربة | حساء, he: מרק, hi: सूप, th: ซุป | ซุบ, vi: súp | xúp | soup, id: sup, ms: sup, zh: 汤, ja: スープ | ズッパ, ko: 수프 | 스프 }
+    names: { es: sopa, fr: soupe | potage, it: zuppa | minestra, de: suppe | süppchen, pt: sopa, nl: soep, sv: soppa, pl: zupa, cs: polévka | polievka, ru: суп | похлёбка, uk: суп | юшка, bg: супа | чорба, el: σούπα, tr: çorba | çorbası, ar: شوربة | حساء, he: מרק, hi: सूप, th: ซุป | ซุบ, vi: soup, id: sup, ms: sup, zh: 汤, ja: スープ | ズッパ, ko: 수프 }
 
   cream soup:
     course: soup
@@ -21,7 +21,7 @@ dishes:
     generic: true
     usual: cream 45, vegetable stock 230, butter 10, wheat flour 10, onion 25, potato 35, salt 1, soup base 1
     occasional: chicken stock, crouton
-    names: { en: cream of vegetable soup | creamy soup | potage | velouté soup | vegetable bisque, es: sopa crema | crema de verduras, fr: velouté, it: vellutata, de: cremesuppe | rahmsuppe | schaumsuppe | kräutercremesuppe, pt: sopa creme | creme de legumes, nl: roomsoep | crèmesoep, sv: krämig soppa | crèmesoppa | blomkålssoppa | jordärtskockssoppa | broccolisoppa | purjolökssoppa | spenatsoppa | rotfruktssoppa | majssoppa, pl: zupa krem | krem z | zupa krem z, cs: krémová polévka | krémová | krém z, ru: крем-суп | суп-пюре, uk: крем-суп, bg: крем супа, el: σούπα βελουτέ | βελουτέ, tr: kremalı çorba, ar: شوربة كريمة, he: מרק קרם, hi: क्रीम सूप, th: ซุปครีม | ซุปข้าวโพด, vi: súp kem, id: sup krim | zuppa soup, ms: sup berkrim, zh: 浓汤 | 奶油汤 | 忌廉汤 | 玉米浓汤 | 酥皮浓汤, ja: ポタージュ | クリームスープ | コーンスープ, ko: 크림수프 | 크림스프 | 옥수수스프 | 콘스프 | 감자스프 | 브로콜리스프 | 쇠고기스프 | 야채스프 | 옥수수수프 | 감자수프 | 브로콜리수프 }
+    names: { en: cream of vegetable soup | creamy soup | potage | velouté soup | vegetable bisque, es: sopa crema | crema de verduras, fr: velouté, it: vellutata, de: cremesuppe | rahmsuppe | schaumsuppe | kräutercremesuppe, pt: sopa creme | creme de legumes, nl: roomsoep | crèmesoep, sv: krämig soppa | crèmesoppa | blomkålssoppa | jordärtskockssoppa | broccolisoppa | purjolökssoppa | spenatsoppa | rotfruktssoppa | majssoppa, pl: zupa krem | krem z | zupa krem z, cs: krémová polévka | krémová | krém z, ru: крем-суп | суп-пюре, uk: крем-суп, bg: крем супа, el: σούπα βελουτέ | βελουτέ, tr: kremalı çorba, ar: شوربة كريمة, he: מרק קרם, hi: क्रीम सूप, th: ซุปครีม | ซุปข้าวโพด, vi: súp kem | súp khoai tây, id: sup krim | zuppa soup, ms: sup berkrim, zh: 浓汤 | 奶油汤 | 忌廉汤 | 玉米浓汤 | 酥皮浓汤, ja: ポタージュ | クリームスープ | コーンスープ, ko: 크림수프 | 크림스프 | 옥수수스프 | 콘스프 | 감자스프 | 브로콜리스프 | 쇠고기스프 | 야채스프 | 옥수수수프 | 감자수프 | 브로콜리수프 | 스프 }
 
   broth:
     course: soup
@@ -55,7 +55,7 @@ dishes:
     defining: bread 105
     usual: cheese 45, butter 10, dough improver 0.5
     occasional: mayonnaise, mustard
-    names: { en: toastie | panini | jaffle | pressed sandwich | panino | tostie | toasty sandwich | griller | paninis, es: sándwich tostado | tostado de | tostado mixto | carlitos | barros jarpa | aliado, fr: panini, pt: tosta | tostex | prensado de, nl: tosti, pl: tosty, cs: zapečený toast | toasty, ru: панини | горячий бутерброд, uk: паніні, bg: панини, el: τοστ | τοστάκια, tr: tost | tostu, ar: بانيني, he: טוסט, hi: ग्रिल्ड सैंडविच, th: พานินี, vi: bánh mì kẹp nướng, id: sandwich panggang, ms: sandwic bakar, zh: 帕尼尼, ja: ホットサンド | パニーニ, ko: 파니니, sv: varm macka | varm smörgås | grillad macka }
+    names: { en: toastie | panini | jaffle | pressed sandwich | panino | tostie | toasty sandwich | griller | paninis, es: sándwich tostado | tostado de | tostado mixto | carlitos | barros jarpa | aliado, fr: panini, pt: tosta | tostex | prensado de, nl: tosti, pl: tosty, cs: zapečený toast | toasty, ru: панини | горячий бутерброд, uk: паніні, bg: панини, el: τοστ | τοστάκια, tr: tost | tostu, ar: بانيني, he: טוסט, hi: ग्रिल्ड सैंडविच, th: พานินี, vi: bánh mì kẹp nướng, id: sandwich panggang, ms: sandwic bakar, zh: 帕尼尼 | 飞碟, ja: ホットサンド | パニーニ, ko: 파니니, sv: varm macka | varm smörgås | grillad macka }
 
   open sandwich:
     course: snack
@@ -484,7 +484,7 @@ dishes:
     defining: pumpkin 170
     usual: vegetable stock 130, cream 35, onion 20, butter 8, pumpkin seed 5, salt 2
     occasional: wheat flour, soup base
-    names: { en: butternut squash soup | squash soup | squash bisque | butternut squash bisque | pumpkin bisque, es: crema de calabaza, fr: velouté de potiron, it: vellutata di zucca, de: kürbissuppe | kürbiscremesuppe, pt: creme de abóbora, nl: pompoensoep, pl: krem z dyni, cs: dýňová polévka | dýňový krém, ru: тыквенный суп, zh: 南瓜汤, ja: かぼちゃスープ | かぼちゃの冷製スープ | かぼちゃのスープ, ko: 단호박스프 | 단호박수프, he: מרק כתום | מרק כתומים, sv: pumpasoppa, th: ซุปฟักทอง }
+    names: { en: butternut squash soup | squash soup | squash bisque | butternut squash bisque | pumpkin bisque, es: crema de calabaza, fr: velouté de potiron, it: vellutata di zucca, de: kürbissuppe | kürbiscremesuppe, pt: creme de abóbora, nl: pompoensoep, pl: krem z dyni, cs: dýňová polévka | dýňový krém, ru: тыквенный суп, zh: 南瓜汤, ja: かぼちゃスープ | かぼちゃの冷製スープ | かぼちゃのスープ, ko: 단호박스프 | 단호박수프, he: מרק כתום | מרק כתומים, sv: pumpasoppa, th: ซุปฟักทอง, vi: súp bí đỏ | súp bí ngô }
 
   chicken soup:
     course: soup

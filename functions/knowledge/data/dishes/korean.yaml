@@ -73,7 +73,7 @@ dishes:
     english: Korean hot pot
     usual: anchovy kelp stock 380, beef 120, napa cabbage 80, mushroom 70, tofu 70, glass noodles 45, gochugaru 5, soy sauce 14, garlic 6
     occasional: sesame oil, egg, udon noodles, dried shrimp
-    names: { ko: 전골 | 신선로 }
+    names: { ko: 전골 }
   jeon:
     course: starter
     method: pan-fried
@@ -318,7 +318,7 @@ dishes:
     defining: bulgogi marinade 55
     usual: beef 180, onion 55, scallion 14, mushroom 22
     occasional: glass noodles
-    names: { en: bulgoki | pulgogi | jumulleok | jumuluk | joomulleok, ru: пулькоги | бульгоги, th: บูลโกกิ, zh: 韩式烤牛肉, ja: プルコギ, ko: 불고기 | 뚝배기불고기 | 뚝불 | 바싹불고기 | 언양불고기 | 광양불고기 | 소불고기 | 돈불고기 | 돼지불고기 | 간장불고기 | 불고기맛 | 석쇠불고기 | 맥적 | 맥적구이 | 쇠불고기 | 우불고기 }
+    names: { en: bulgoki | pulgogi | jumulleok | jumuluk | joomulleok, ru: пулькоги | бульгоги, th: บูลโกกิ, zh: 韩式烤牛肉, ja: プルコギ, ko: 불고기 | 뚝배기불고기 | 뚝불 | 바싹불고기 | 언양불고기 | 광양불고기 | 소불고기 | 돈불고기 | 돼지불고기 | 간장불고기 | 불고기맛 | 석쇠불고기 | 맥적 | 맥적구이 | 쇠불고기 | 우불고기 | 파불 }
   galbi:
     course: main
     method: grilled
@@ -395,7 +395,7 @@ dishes:
     english: spicy stir-fried octopus
     defining: octopus 170
     usual: squid 0
-    names: { ko: 낙지볶음 | 주꾸미볶음 | 쭈꾸미볶음 | 낙곱새 | 낙삼 | 낙삼새 }
+    names: { ko: 낙지볶음 | 주꾸미볶음 | 쭈꾸미볶음 | 낙곱새 | 낙삼 | 낙삼새 | 쭈차 | 쭈곱 | 쭈새 | 쭈꼬 | 낙곱 | 낙새 | 오낙 | 호낙 | 낙차 }
   osam bulgogi:
     like: ojingeo bokkeum
     english: spicy squid and pork belly
@@ -538,7 +538,7 @@ dishes:
     defining: sweet potato noodles 160
     usual: soy sauce 16, sesame oil 8, beef 30, spinach 25, carrot 20, onion 25, shiitake 15, sugar 7, sesame 1.5, vegetable oil 5
     occasional: egg, pork, oyster sauce
-    names: { en: chapchae | jap chae | chap chae | jabchae, ru: чапче, ja: チャプチェ, ko: 잡채, vi: miến trộn hàn quốc, th: จับแช }
+    names: { en: chapchae | jap chae | chap chae | jabchae, ru: чапче, ja: チャプチェ, ko: 잡채 | 월과채, vi: miến trộn hàn quốc, th: จับแช }
   tteokbokki:
     course: snack
     method: stewed
@@ -581,7 +581,7 @@ dishes:
     defining: chicken 250, wheat flour 40, vegetable oil 32
     usual: potato starch 20, salt 3, garlic 3, soy sauce 5, milk 12, soybean oil 3, egg 10
     occasional: yangnyeom sauce
-    names: { zh: 韩式炸鸡, ja: 韓国チキン, ko: 후라이드치킨 | 후라이드 | 순살치킨 | 통닭 | 옛날통닭 | 닭튀김 | 프라이드치킨 | 크리스피치킨 | 치킨 | 후라이드순살 | 순살반반 | 반반순살 | 허니콤보 | 레드콤보 | 콜팝 | 컵치킨 | 순살파닭, id: ayam goreng korea | ayam korea | ayam fire | ayam saus korea | ayam ala korea | sayap korea, ms: ayam goreng korea | ayam korea | ayam sos korea }
+    names: { zh: 韩式炸鸡, ja: 韓国チキン, ko: 후라이드치킨 | 후라이드 | 순살치킨 | 통닭 | 옛날통닭 | 닭튀김 | 프라이드치킨 | 크리스피치킨 | 치킨 | 후라이드순살 | 순살반반 | 반반순살 | 허니콤보 | 레드콤보 | 콜팝 | 컵치킨 | 순살파닭 | 크리스피순살, id: ayam goreng korea | ayam korea | ayam fire | ayam saus korea | ayam ala korea | sayap korea, ms: ayam goreng korea | ayam korea | ayam sos korea }
   yangnyeom chicken:
     like: korean fried chicken
     english: Korean sweet and spicy fried chicken
@@ -624,7 +624,7 @@ dishes:
     defining: dumpling wrapper 70
     usual: ground pork 55, tofu 28, glass noodles 18, garlic chives 14, cabbage 22, soy sauce 9, sesame oil 3, egg 8, oyster sauce 3
     occasional: beef, kimchi, milk powder
-    names: { en: mandoo | goon mandoo | gun mandu | mul mandoo, ja: マンドゥ, ko: 만두 | 찐만두 | 물만두 | 군만두 | 교자만두 | 왕교자 | 납작만두 | 손만두 | 비빔만두 | 딤섬만두 | 갈비만두 | 굴림만두 | 튀만두 }
+    names: { en: mandoo | goon mandoo | gun mandu | mul mandoo, ja: マンドゥ, ko: 만두 | 찐만두 | 물만두 | 군만두 | 교자만두 | 왕교자 | 납작만두 | 손만두 | 비빔만두 | 딤섬만두 | 갈비만두 | 굴림만두 | 튀만두 | 규아상 | 편수 | 석류탕 }
   pajeon:
     course: starter
     method: pan-fried
@@ -1077,7 +1077,7 @@ dishes:
     english: spicy seafood noodle soup
     defining: wheat noodles 260, squid 45, gochugaru 7
     usual: mussel 35, shrimp 22, pork 25, cabbage 55, onion 50, chicken stock 400, vegetable oil 15, soy sauce 10, oyster sauce 7
-    names: { en: jjambbong | champong, ko: 짬뽕 | 삼선짬뽕 | 뽕 | 백짬뽕 | 짬뽕밥 | 볶음짬뽕 | 나가사키탕 | 나가사끼탕 }
+    names: { en: jjambbong | champong, ko: 짬뽕 | 삼선짬뽕 | 뽕 | 백짬뽕 | 짬뽕밥 | 볶음짬뽕 | 나가사키탕 | 나가사끼탕 | 초마면 | 사천탕면 }
   tangsuyuk:
     course: main
     method: deep-fried
@@ -1671,7 +1671,7 @@ dishes:
     defining: sticky rice 70
     usual: soy 10, chestnut 10, jujube 5, sugar 8
     occasional: walnut, peanut
-    names: { ko: 영양찰떡 | 영양떡 | 모듬찰떡 | 쇠머리찰떡 }
+    names: { ko: 영양찰떡 | 영양떡 | 모듬찰떡 | 쇠머리찰떡 | 두텁떡 | 구름떡 | 쇠머리떡 }
   hangwa:
     course: dessert
     english: puffed rice sweets
@@ -1986,4 +1986,41 @@ dishes:
     course: main
     like: korean fried chicken
     defining: cheese seasoning powder 15
-    names: { ko: 뿌링클치킨 | 뿌링클순살 | 뿌링클콤보 }
+    names: { ko: 치즈가루치킨 | 치즈시즈닝치킨 | 시즈닝치킨 | 눈꽃치킨 }
+
+  kimchi pizza tangsuyuk:
+    course: main
+    like: tangsuyuk
+    english: sweet and sour pork with kimchi and cheese
+    defining: mozzarella 50, kimchi 45
+    names: { ko: 김피탕 | 김치피자탕수육 | 피탕김 }
+
+  haesintang:
+    course: main
+    like: samgyetang
+    english: chicken soup with abalone and octopus
+    defining: abalone 40, octopus 60
+    names: { ko: 해신탕 | 해천탕 | 해계탕 | 해물삼계탕 }
+
+  sinseollo:
+    course: main
+    like: jeongol
+    english: royal hot pot with egg-fried meats and nuts
+    usual: egg 40, wheat flour 8, walnut 6, pine nut 3
+    names: { ko: 신선로 | 열구자탕 }
+
+  eobok jaengban:
+    course: main
+    like: jeongol
+    english: sliced beef hot pot with egg and dumplings
+    usual: egg 45, mandu 50
+    names: { ko: 어복쟁반 }
+
+  eomandu:
+    course: starter
+    method: steamed
+    english: dumplings wrapped in fish slices
+    defining: white fish 110
+    usual: ground beef 35, shiitake 15, cucumber 25, soy sauce 6, sesame oil 3, cornstarch 8
+    occasional: egg, pine nut
+    names: { ko: 어만두 | 어선 }

@@ -56,7 +56,7 @@ dishes:
     defining: rice vermicelli 230, crab 45, tomato 65
     usual: pork bone broth 400, fried tofu 35, egg 20, ground pork 25, shrimp paste 5, fish sauce 10
     occasional: blood, snail
-    names: { vi: bún riêu | bún riêu cua | canh bún }
+    names: { vi: bún riêu | bún riêu cua | canh bún | bún đỏ }
   bun oc:
     like: bun rieu
     english: snail noodle soup
@@ -572,7 +572,7 @@ dishes:
     english: fruit in sweet coconut milk
     defining: jackfruit 40
     usual: longan 35, durian 20, mung bean 0, milk 60
-    names: { vi: chè thái }
+    names: { vi: chè thái | chè sầu }
   banh da lon:
     course: dessert
     method: steamed
@@ -584,7 +584,7 @@ dishes:
     course: drink
     defining: coffee 110, condensed milk 38
     usual: ice 130
-    names: { en: vietnamese coffee | ca phe sua da, vi: cà phê sữa đá | cà phê sữa | cafe sữa | nâu đá | bạc xỉu | bạc sỉu | cafe sữa đá | cà phê nâu | cf sữa | cafe nâu | cà phê cốt dừa | cà phê dừa | phê sữa, zh: 越南咖啡 | 越式咖啡, ko: 연유커피 }
+    names: { en: vietnamese coffee | ca phe sua da, vi: cà phê sữa đá | cà phê sữa | cafe sữa | nâu đá | bạc xỉu | bạc sỉu | cafe sữa đá | cà phê nâu | cf sữa | cafe nâu | cà phê cốt dừa | cà phê dừa | phê sữa | nâu nóng | nâu lắc, zh: 越南咖啡 | 越式咖啡, ko: 연유커피 }
   egg coffee:
     course: drink
     defining: coffee 90, egg yolk 32
@@ -703,7 +703,7 @@ dishes:
     defining: rice flour 48, ground pork 40
     usual: pork bone broth 130, wood ear 8, fish sauce 4, vegetable oil 5
     occasional: quail egg
-    names: { vi: bánh giò | bánh đúc }
+    names: { vi: bánh giò | bánh đúc | bánh răng bừa }
   banh goi:
     course: snack
     method: deep-fried
@@ -719,7 +719,7 @@ dishes:
     defining: crab 35, chicken stock 270
     usual: egg 25, corn 22, tapioca starch 10, quail egg 10, fish sauce 4, sesame oil 1
     occasional: century egg
-    names: { vi: súp cua | súp măng cua | súp măng tây cua | súp bắp cua | súp hải sản }
+    names: { vi: súp cua | súp măng cua | súp măng tây cua | súp bắp cua | súp hải sản | súp măng tây, ko: 게살스프 | 게살수프 | 게살탕 }
   stir-fried corn with dried shrimp:
     course: snack
     method: stir-fried
@@ -863,12 +863,12 @@ dishes:
     english: sticky rice ball with mung bean and pork
     defining: sticky rice 120, mung bean 45
     usual: pork belly 25, glutinous rice flour 20, fish sauce 4, sesame 3, peanut 4
-    names: { vi: bánh khúc | xôi khúc | bánh ít | bánh ít trần | bánh ú | bánh tẻ | bánh giầy | bánh dày }
+    names: { vi: bánh khúc | xôi khúc | bánh ít | bánh ú | bánh tẻ | bánh giầy | bánh dày }
   banh ram it:
     like: banh bot loc
     english: sticky dumplings on crisp rice cakes
     usual: vegetable oil 12
-    names: { vi: bánh ram ít | ram ít | bánh quai vạc }
+    names: { vi: bánh ram ít | ram ít | bánh quai vạc | bánh ít trần | bánh ram | bánh ít ram }
   banh cong:
     course: snack
     method: deep-fried
@@ -876,7 +876,7 @@ dishes:
     defining: rice flour 35, shrimp 30, vegetable oil 18
     usual: wheat flour 18, mung bean 30, ground pork 25, nuoc cham 30
     occasional: egg, soy
-    names: { vi: bánh cống | bánh cóng }
+    names: { vi: bánh cống | bánh cóng | bánh giá | bánh vá }
   banh mi chao:
     course: main
     method: pan-fried
@@ -1283,3 +1283,72 @@ dishes:
     defining: eggplant 60
     usual: shrimp paste 6, fish sauce 3, salt 1
     names: { vi: cà pháo }
+
+  vietnamese thick soup:
+    course: soup
+    generic: true
+    main: chicken
+    defining: chicken stock 240
+    usual: chicken 35, egg 25, tapioca starch 10, corn 20, fish sauce 4, sesame oil 1
+    occasional: crab, cream
+    names: { vi: súp | xúp }
+
+  pho tron:
+    course: main
+    main: chicken
+    english: rice noodles tossed with soy and peanuts
+    defining: rice noodles 210
+    usual: chicken 90, peanut 14, soy sauce 16, fish sauce 6, bean sprouts 35, vegetable oil 10, sugar 6
+    occasional: sesame
+    names: { vi: phở trộn | phở gà trộn | phở chua | phở tíu }
+
+  bun goi da:
+    course: main
+    english: vermicelli with shrimp in tamarind and bean broth
+    defining: rice vermicelli 200
+    usual: shrimp 45, pork 45, yellow bean paste 14, tamarind 8, fish sauce 8, peanut 8, pork bone broth 260
+    names: { vi: bún gỏi dà | bún gỏi già }
+
+  bun giam nuoc:
+    course: main
+    english: vermicelli with jellyfish, shrimp and peanuts
+    defining: rice vermicelli 200, jellyfish 60
+    usual: shrimp 40, pork 25, peanut 10, shrimp paste 5, fish sauce 6, water 120
+    names: { vi: bún giấm nuốc }
+
+  white rose dumplings:
+    course: starter
+    method: steamed
+    defining: rice flour 45, shrimp 45
+    usual: ground pork 20, shallot 8, nuoc cham 20, water 50
+    names: { vi: bánh vạc | bánh bao bánh vạc | bánh hoa hồng trắng | bánh bông hồng trắng }
+
+  cuon diep:
+    course: starter
+    english: shrimp, pork and omelette rolled in greens
+    defining: lettuce 60
+    usual: shrimp 40, pork 40, egg 20, rice vermicelli 60, nuoc cham 25
+    occasional: peanut, soy sauce
+    names: { vi: cuốn diếp | cuốn thang | cuốn hành }
+
+  kiem:
+    course: main
+    method: stewed
+    english: pumpkin and sweet potato in coconut milk
+    defining: pumpkin 120, coconut milk 130
+    usual: sweet potato 80, peanut 16, tofu skin 10, sugar 10
+    names: { vi: kiểm | canh kiểm }
+
+  dua dam:
+    course: dessert
+    english: coconut and jelly in sweet milk
+    defining: coconut 50, coconut milk 80
+    usual: condensed milk 22, milk 60, nata de coco 40, ice 60
+    names: { vi: dừa dầm | chè dừa dầm }
+
+  tiet canh:
+    course: starter
+    english: set blood with offal and peanuts
+    defining: blood 90
+    usual: offal 40, peanut 10, fish sauce 6, herb 6
+    names: { vi: tiết canh }

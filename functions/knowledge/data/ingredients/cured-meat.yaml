@@ -203,7 +203,7 @@ pork sausage:
   is: sausage
   usda: 25221405
   per100g: { kcal: 325, protein: 18.5, carb: 1.4, fat: 27.3, fibre: 0, sugar: 1.1, sodium: 814 }
-  names: { en: breakfast sausage | country sausage | longganisa | longaniza | butifarra | toulouse sausage | loukaniko, es: longaniza | butifarra | morcón | criollo | butifarrón, fr: saucisse de toulouse | chipolata | diot | andouille | figatellu, sv: fläskkorv | värmlandskorv | råkorv | grillkorv | kabanoss, pl: biała kiełbasa | metka, vi: mọc, de: wollwurst | wollwürste | stockwurst | geschwollene | rote wurst | grillwurst | bauernbratwurst | bratwurstschnecke | grillschnecke, cs: vinná klobása | bílá klobása | bavorská klobása, it: salamelle | zampina | cervellata | verzini | musetto | pasta di salame | pasta di salsiccia | tastasal }
+  names: { en: breakfast sausage | country sausage | longganisa | longaniza | butifarra | toulouse sausage | loukaniko, es: longaniza | butifarra | morcón | criollo | butifarrón, fr: saucisse de toulouse | chipolata | diot | andouille | figatellu, sv: fläskkorv | värmlandskorv | råkorv | grillkorv | kabanoss, pl: biała kiełbasa | metka, de: wollwurst | wollwürste | stockwurst | geschwollene | rote wurst | grillwurst | bauernbratwurst | bratwurstschnecke | grillschnecke, cs: vinná klobása | bílá klobása | bavorská klobása, it: salamelle | zampina | cervellata | verzini | musetto | pasta di salame | pasta di salsiccia | tastasal }
 
 british sausage:
   is: sausage
@@ -337,7 +337,7 @@ vietnamese pork sausage:
   usually: [fish]
   tags: [processed]
   serving: 60
-  names: { en: cha lua | gio lua | vietnamese ham | vietnamese sausage | moo yor, th: หมูยอ, vi: chả lụa | giò lụa | chả | giò | chả quế | chả bò | giò bò | giò tai | chả cốm | chả chiên | chả huế | giò sống | chả mỡ | giò bê | giò me | chả cây | giò thủ | giò xào }
+  names: { en: cha lua | gio lua | vietnamese ham | vietnamese sausage | moo yor, th: หมูยอ, vi: chả lụa | giò lụa | chả | giò | chả quế | chả bò | giò bò | giò tai | chả cốm | chả chiên | chả huế | giò sống | chả mỡ | giò bê | giò me | chả cây | giò thủ | giò xào | mọc }
 
 fermented pork sausage:
   is: pork

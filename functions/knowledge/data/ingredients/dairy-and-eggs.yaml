@@ -263,7 +263,7 @@ duck egg:
   usda: 172189
   per100g: { kcal: 185, protein: 12.8, carb: 1.5, fat: 13.8, fibre: 0, sugar: 0.9, sodium: 146 }
   serving: 70
-  names: { en: goose egg | balut, fr: œuf de cane, de: entenei, th: ไข่เป็ด, vi: trứng vịt | hột vịt | trứng vịt lộn | hột vịt lộn | vịt lộn | trứng lộn, id: telur bebek | telor bebek, ms: telur itik, zh: 鸭蛋 | 鹅蛋, ko: 오리알 }
+  names: { en: goose egg | balut, fr: œuf de cane, de: entenei, th: ไข่เป็ด, vi: trứng vịt | hột vịt | trứng vịt lộn | hột vịt lộn | vịt lộn | trứng lộn | vịt dữa | vịt vữa, id: telur bebek | telor bebek, ms: telur itik, zh: 鸭蛋 | 鹅蛋, ko: 오리알 }
 
 century egg:
   is: egg

@@ -144,7 +144,7 @@ blood:
   per100g: { kcal: 379, protein: 14.6, carb: 1.3, fat: 34.5, fibre: 0, sugar: 1.3, sodium: 680 }
   tags: [blood]
   serving: 50
-  names: { en: pig blood | pig's blood | pork blood | duck blood | blood curd | blood tofu | blood jelly, es: sangre, de: blut, pt: sangue | molho pardo, th: เลือด, vi: tiết | huyết | tiết canh, zh: 鸭血 | 猪血 | 血旺 | 猪红 | 血豆腐 | 羊血 | 鸡血 | 血, ko: 선지 }
+  names: { en: pig blood | pig's blood | pork blood | duck blood | blood curd | blood tofu | blood jelly, es: sangre, de: blut, pt: sangue | molho pardo, th: เลือด, vi: tiết | huyết, zh: 鸭血 | 猪血 | 血旺 | 猪红 | 血豆腐 | 羊血 | 鸡血 | 血, ko: 선지 }
 
 gelatin:
   usda: 169599

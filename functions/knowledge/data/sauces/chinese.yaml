@@ -449,7 +449,7 @@ house special mix:
   serving: 130
   usual: chicken 35, char siu 35, shrimp 30
   occasional: beef, squid
-  names: { zh: 大会 | 本楼 }
+  names: { zh: 大会 | 本楼 | 三样 }
 
 strange-flavour sauce:
   role: sauce
