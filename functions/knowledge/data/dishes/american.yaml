@@ -739,7 +739,7 @@ dishes:
     defining: romaine 140, caesar dressing 49
     usual: parmesan 18, crouton 25
     occasional: anchovy, bacon
-    names: { en: caesar | ceasar salad | cesar salad | caeser | ceaser | cesar | ceasar, es: ensalada césar, fr: salade césar, it: insalata caesar, de: caesar salat, pt: salada caesar, nl: caesarsalade, sv: caesarsallad, pl: sałatka cezar | cezar, cs: salát caesar, ru: цезарь | салат цезарь, uk: цезар | салат цезар, bg: салата цезар | цезар, el: σαλάτα του καίσαρα | σίζαρς, tr: sezar salata, ar: سلطة سيزر | سيزر, he: סלט קיסר, hi: सीज़र सलाद, th: ซีซาร์สลัด | ซีซาร์ | สลัดซีซาร์ | ซีซ่า, zh: 凯撒沙拉 | 凯撒沙律, ja: シーザーサラダ, ko: 시저샐러드 }
+    names: { en: caesar | ceasar salad | cesar salad | caeser | ceaser | cesar | ceasar, es: ensalada césar, fr: salade césar, it: insalata caesar, de: caesar salat, pt: salada caesar, nl: caesarsalade, sv: caesarsallad, pl: sałatka cezar | cezar, cs: salát caesar, ru: цезарь | салат цезарь, uk: цезар | салат цезар, bg: салата цезар | цезар, el: σαλάτα του καίσαρα | σίζαρς | καίσαρα, tr: sezar salata, ar: سلطة سيزر | سيزر, he: סלט קיסר, hi: सीज़र सलाद, th: ซีซาร์สลัด | ซีซาร์ | สลัดซีซาร์ | ซีซ่า, zh: 凯撒沙拉 | 凯撒沙律, ja: シーザーサラダ, ko: 시저샐러드 }
 
   cobb salad:
     course: salad
@@ -776,7 +776,7 @@ dishes:
     defining: apple 90, celery 45, walnut 25
     usual: mayonnaise 38, grape 40, lettuce 35, salt 0.5
     occasional: yogurt
-    names: { en: waldorf, de: waldorfsalat, he: וולדורף | סלט וולדורף, ko: 월도프샐러드 }
+    names: { en: waldorf, de: waldorfsalat, he: וולדורף | סלט וולדורף, ko: 월도프샐러드, ru: уолдорф }
 
   chopped salad:
     course: salad

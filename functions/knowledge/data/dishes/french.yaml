@@ -81,7 +81,7 @@ dishes:
     main: pork shoulder
     usual: pork shoulder 55, lard 20, baguette 50, pickle 15
     occasional: butter
-    names: { ru: рийет, ja: リエット }
+    names: { ru: рийет | риет, ja: リエット }
 
   terrine de foie gras:
     course: starter
@@ -832,7 +832,7 @@ dishes:
     course: dessert
     defining: brioche 58, rum 20
     usual: syrup 55, whipped cream 32
-    names: { fr: baba au rhum | savarin | baba, it: babà, ru: ромовая баба | баба, es: bizcocho borracho | borrachos | borrachito }
+    names: { fr: baba au rhum | savarin | baba, it: babà, ru: ромовая баба | баба, es: bizcocho borracho | borrachos | borrachito, he: סברינה }
 
   mont blanc:
     course: dessert

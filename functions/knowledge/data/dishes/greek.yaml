@@ -60,7 +60,7 @@ dishes:
     defining: filo pastry 65, feta 68
     usual: egg 24, butter 17, milk 16
     occasional: sesame
-    names: { en: tyropita, el: τυρόπιτα | τυροπιτάκια }
+    names: { en: tyropita, el: τυρόπιτα | τυροπιτάκια, he: טירופיטה }
 
   saganaki:
     course: starter
@@ -69,7 +69,7 @@ dishes:
     defining: kefalotyri 115
     usual: wheat flour 11, olive oil 14, lemon 14
     occasional: egg, sesame
-    names: { ru: саганаки, el: σαγανάκι }
+    names: { ru: саганаки, el: σαγανάκι, he: סגנאקי | סגאנקי }
 
   shrimp saganaki:
     course: starter
@@ -459,7 +459,7 @@ dishes:
     defining: wheat flour 42, ricotta 55
     usual: olive oil 13, water 16, egg 8, salt 1
     occasional: honey, sesame
-    names: { el: καλιτσούνια | σφακιανή πίτα | σαρικόπιτα | λυχναράκια }
+    names: { el: καλιτσούνια | σφακιανή πίτα | σαρικόπιτα | λυχναράκια | σφακιανή }
 
   tirokroketes:
     course: starter

@@ -362,7 +362,7 @@ dishes:
     course: drink
     defining: whiskey 45
     usual: water 150, honey 18, lemon juice 15
-    names: { en: grog }
+    names: { en: grog, ru: грог | тодди }
 
   mulled wine:
     course: drink

@@ -744,7 +744,7 @@ dishes:
     english: spicy salami pizza
     defining: salami 55
     usual: chili flakes 1
-    names: { it: diavola | pizza diavolo, ru: дьябола | диавола, ja: ディアボラ, ko: 디아볼라 }
+    names: { it: diavola | pizza diavolo, ru: дьябола | диавола | дьявола, ja: ディアボラ, ko: 디아볼라 }
 
   pizza quattro formaggi:
     like: pizza
@@ -1031,7 +1031,7 @@ dishes:
     course: dessert
     defining: ice cream 95, espresso 35
     occasional: amaretto, amaretti
-    names: { it: affogato al caffè, ru: аффогато | гляссе, zh: 阿芙佳朵, ja: アフォガート, ko: 아포가토, th: อัฟโฟกาโต้ }
+    names: { it: affogato al caffè, ru: аффогато | гляссе | глясе, zh: 阿芙佳朵, ja: アフォガート, ko: 아포가토, th: อัฟโฟกาโต้ }
 
   semifreddo:
     course: dessert

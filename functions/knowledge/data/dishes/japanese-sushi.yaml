@@ -66,7 +66,7 @@ dishes:
     defining: sushi rice 55, nori 1.5
     usual: salmon 32, cucumber 12, soy sauce 4
     occasional: mayonnaise, sesame, cream cheese
-    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ }
+    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ, he: טמאקי }
   gunkan:
     course: starter
     generic: true
@@ -219,7 +219,7 @@ dishes:
     english: seared dish
     usual: tuna 105, ponzu 24, onion 22, ginger 2
     occasional: sesame
-    names: { ru: татаки, ja: たたき | タタキ, ko: 타다끼 | 타타키 }
+    names: { ru: татаки, ja: たたき | タタキ, ko: 타다끼 | 타타키, he: טטאקי }
   namero:
     course: starter
     method: raw

@@ -28,7 +28,7 @@ dishes:
     defining: eggplant 150
     usual: tahini 20, lemon juice 10, olive oil 10, garlic 2, salt 1.3
     occasional: yogurt, walnut, mayonnaise
-    names: { en: baba ganoush | baba ghanouj | babaganoush | baba ganouj | eggplant dip | aubergine dip | smoked eggplant dip | smoky aubergine dip, ru: бабагануш, tr: babagannuş | abagannuş | patlıcan salatası, ar: بابا غنوج, he: באבא גנוש | חציל בטחינה | בבא גנוש, ja: ババガヌーシュ, sv: aubergineröra, pt: babaganuche | babaganush | babaganoush | baba ganuche | pasta de berinjela, bg: баба гануш, uk: бабагануш }
+    names: { en: baba ganoush | baba ghanouj | babaganoush | baba ganouj | eggplant dip | aubergine dip | smoked eggplant dip | smoky aubergine dip, ru: бабагануш, tr: babagannuş | abagannuş | patlıcan salatası | abugannuş, ar: بابا غنوج, he: באבא גנוש | חציל בטחינה | בבא גנוש, ja: ババガヌーシュ, sv: aubergineröra, pt: babaganuche | babaganush | babaganoush | baba ganuche | pasta de berinjela, bg: баба гануш, uk: бабагануш }
   moutabal:
     like: baba ghanoush
     english: eggplant and tahini dip
@@ -195,7 +195,7 @@ dishes:
     english: spiced minced meat skewers
     usual: ground lamb 180, onion 35, parsley 9, baharat 2, salt 2.2, pita 40, tahini sauce 22
     occasional: breadcrumbs, egg, pine nut, yogurt
-    names: { en: kafta | kefta | kofta kebab | kufta, es: kofta, fr: kefta, pt: kafta, ru: кюфта, ar: كفتة | كفته | طرب | كباب حلبي, ja: コフタ }
+    names: { en: kafta | kefta | kofta kebab | kufta, es: kofta, fr: kefta, pt: kafta, ru: кюфта, ar: كفتة | كفته | طرب | كباب حلبي, ja: コフタ, he: קבבונים }
   arabic mixed grill:
     course: main
     method: grilled
@@ -359,7 +359,7 @@ dishes:
     defining: wheat flour 36, semolina 10
     usual: ashta 38, walnut 13, sugar 28, water 45, vegetable oil 6
     occasional: pistachio
-    names: { en: atayef | katayef, ar: قطايف | قطايف عصافيري }
+    names: { en: atayef | katayef, ar: قطايف | قطايف عصافيري, he: עטאייף }
   znoud el sit:
     course: dessert
     method: deep-fried

@@ -314,7 +314,7 @@ dishes:
     english: stewed fruit drink
     defining: fruit 55
     usual: water 220, sugar 20
-    names: { ru: компот, uk: узвар | компот, bg: компот, tr: komposto | hoşaf | şerbet | şıra, pl: kompot }
+    names: { ru: компот | взвар, uk: узвар | компот, bg: компот, tr: komposto | hoşaf | şerbet | şıra, pl: kompot }
 
   czernina:
     course: soup

@@ -7,7 +7,7 @@ dishes:
     defining: potato 70, mayonnaise 38
     usual: egg 36, bologna 42, carrot 24, pea 24, pickle 24
     occasional: chicken
-    names: { en: russian salad | salată de boeuf | salad olivieh | olivieh | olovieh, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa | szałot, cs: vlašský salát, ru: оливье | столичный салат | салат столичный | столичный | салат зимний | зимний салат | салат мясной | мясной салат | салат московский, uk: олів'є | салат м'ясний | м'ясний салат | салат зимовий, bg: руска салата | оливие | френска салата | датска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद }
+    names: { en: russian salad | salată de boeuf | salad olivieh | olivieh | olovieh, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa | szałot, cs: vlašský salát, ru: оливье | столичный салат | салат столичный | столичный | салат зимний | зимний салат | салат мясной | мясной салат | салат московский, uk: олів'є | салат м'ясний | м'ясний салат | салат зимовий, bg: руска салата | оливие | френска салата | датска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası | amerikan salata, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद }
 
   herring under a fur coat:
     course: salad
@@ -21,7 +21,7 @@ dishes:
     defining: beet 75
     usual: potato 52, carrot 28, pickle 28, sauerkraut 22, pea 16, sunflower oil 13
     occasional: herring
-    names: { ru: винегрет, uk: вінегрет }
+    names: { ru: винегрет | венигрет, uk: вінегрет }
 
   mimosa salad:
     course: salad

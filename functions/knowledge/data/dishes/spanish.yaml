@@ -684,7 +684,7 @@ dishes:
     english: Catalan burnt custard
     defining: milk 125, egg yolk 26
     usual: sugar 30, cornstarch 7, cinnamon 0.2
-    names: { es: crema tostada | crema quemada, ja: カタラーナ }
+    names: { es: crema tostada | crema quemada, ja: カタラーナ, ru: крем каталана | каталана }
 
   basque cheesecake:
     course: dessert

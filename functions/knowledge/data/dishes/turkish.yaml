@@ -224,7 +224,7 @@ dishes:
     english: tiny dumplings with garlic yogurt
     defining: dumpling wrapper 130, ground beef 65, garlic yogurt 130
     usual: egg 14, onion 22, butter 16, tomato paste 7
-    names: { en: manti, tr: mantı | kayseri mantısı | hıngel | yüksük çorbası, ar: يغمش | فرموزا }
+    names: { en: manti, tr: mantı | kayseri mantısı | hıngel | yüksük çorbası | haluj, ar: يغمش | فرموزا }
   simit:
     course: snack
     method: baked
@@ -444,7 +444,7 @@ dishes:
     defining: tomato 85, bell pepper 28
     usual: onion 22, parsley 6, pomegranate molasses 6, olive oil 8, red pepper paste 6, salt 1
     occasional: walnut
-    names: { en: acili ezme, tr: ezme | acılı ezme | antep ezme }
+    names: { en: acili ezme, tr: ezme | acılı ezme | antep ezme | tablacı | tablacı salata }
   haydari:
     course: starter
     english: thick yogurt with herbs
@@ -522,7 +522,7 @@ dishes:
     defining: filo pastry 36, pistachio 14, sugar 30
     usual: walnut 12, butter 18, water 10
     occasional: honey, almond, cashew, egg, peanut
-    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
+    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı | burma | burma tatlısı, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
   kunefe:
     course: dessert
     method: baked
@@ -620,7 +620,7 @@ dishes:
     defining: espresso 65
     usual: sugar 4
     occasional: cardamom
-    names: { es: café turco, fr: café turc, it: caffè turco, de: türkischer kaffee, ru: кофе по-турецки | кофе по-восточному, bg: турско кафе, tr: türk kahvesi | dibek kahvesi, ar: قهوة تركية | قهوة تركي, he: קפה טורקי, cs: turek | turecká káva, pl: kawa po turecku | kawa parzona, el: ελληνικός καφές }
+    names: { es: café turco, fr: café turc, it: caffè turco, de: türkischer kaffee, ru: кофе по-турецки | кофе по-восточному, bg: турско кафе, tr: türk kahvesi | dibek kahvesi | dibek, ar: قهوة تركية | قهوة تركي, he: קפה טורקי, cs: turek | turecká káva, pl: kawa po turecku | kawa parzona, el: ελληνικός καφές }
   salep:
     course: drink
     english: hot orchid-root milk

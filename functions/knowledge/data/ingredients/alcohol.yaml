@@ -120,7 +120,7 @@ sparkling wine:
   usda: 93401005
   per100g: { kcal: 75, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 9.5 }
   serving: 125
-  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое, uk: ігристе, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ, bg: пенливо вино, cs: sekt | šumivé víno, pl: wino musujące, el: αφρώδης οίνος, tr: köpüklü şarap, he: קאווה | למברוסקו | יין מבעבע | ספומנטה }
+  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое, uk: ігристе, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ, bg: пенливо вино, cs: sekt | šumivé víno, pl: wino musujące, el: αφρώδης οίνος, tr: köpüklü şarap, he: קאווה | למברוסקו | יין מבעבע | ספומנטה | קווה }
 
 champagne:
   is: sparkling wine
@@ -408,14 +408,14 @@ liqueur:
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   tags: [sugar]
   serving: 40
-  names: { en: chartreuse | bénédictine | drambuie | galliano | midori | chambord | st-germain | maraschino | southern comfort | peach schnapps | pimm's | licor 43 | luxardo | suze | italicus | strega | allspice dram | domaine de canton | pama | ancho reyes | cherry heering | elderflower liqueur | malört | hpnotiq | goldschläger | tuaca, es: licor | pacharán, fr: liqueur, it: liquore | mirto, de: likör, pt: licor | ginjinha, nl: likeur, sv: likör, pl: likier, cs: likér, ru: ликёр | наливка, uk: лікер | наливка, bg: ликьор, el: λικέρ, tr: likör, ar: ليكور, he: ליקר | טובי, hi: लिकर, th: ลิเคียว, vi: rượu mùi, id: likeur, ms: likeur, zh: 利口酒, ja: リキュール, ko: 리큐어 }
+  names: { en: chartreuse | bénédictine | drambuie | galliano | midori | chambord | st-germain | maraschino | southern comfort | peach schnapps | pimm's | licor 43 | luxardo | suze | italicus | strega | allspice dram | domaine de canton | pama | ancho reyes | cherry heering | elderflower liqueur | malört | hpnotiq | goldschläger | tuaca, es: licor | pacharán, fr: liqueur, it: liquore | mirto, de: likör, pt: licor | ginjinha, nl: likeur, sv: likör, pl: likier | cytrynówka, cs: likér, ru: ликёр | наливка, uk: лікер | наливка, bg: ликьор, el: λικέρ, tr: likör, ar: ليكور, he: ליקר | טובי, hi: लिकर, th: ลิเคียว, vi: rượu mùi, id: likeur, ms: likeur, zh: 利口酒, ja: リキュール, ko: 리큐어 }
 
 orange liqueur:
   is: liqueur
   usda: 93201000
   nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
-  names: { en: triple sec | cointreau | grand marnier | curaçao | blue curaçao, ru: куантро | трипл сек, ja: コアントロー }
+  names: { en: triple sec | cointreau | grand marnier | curaçao | blue curaçao, ru: куантро | трипл сек, ja: コアントロー, he: קואנטרו }
 
 coffee liqueur:
   is: liqueur
@@ -430,7 +430,7 @@ irish cream:
   allergens: [dairy]
   tags: [dairy, lactose]
   serving: 50
-  names: { en: baileys | bailey's | cream liqueur | amarula | rumchata, es: crema de orujo | crema de whisky, ru: бейлис, uk: бейліс, zh: 百利甜, ja: ベイリーズ }
+  names: { en: baileys | bailey's | cream liqueur | amarula | rumchata, es: crema de orujo | crema de whisky, ru: бейлис, uk: бейліс, zh: 百利甜, ja: ベイリーズ, he: בייליס }
 
 amaretto:
   is: liqueur

@@ -233,7 +233,7 @@ egg yolk:
   per100g: { kcal: 322, protein: 15.9, carb: 3.6, fat: 26.5, fibre: 0, sugar: 0.6, sodium: 48 }
   role: topping
   serving: 18
-  names: { en: yolk | cured yolk, es: yema | yema de huevo | huevo hilado, fr: jaune d'œuf, it: tuorlo | tuorlo d'uovo, de: eigelb | dotter | eidotter, pt: gema | gema de ovo, nl: eidooier | eigeel | dooier, sv: äggula, pl: żółtko, cs: žloutek | žloutky, ru: желток | желтком, uk: жовток | жовтком, bg: жълтък, el: κρόκος αυγού, tr: yumurta sarısı, ar: صفار البيض | صفار, he: חלמון, hi: अंडे की जर्दी, th: ไข่แดง, vi: lòng đỏ | lòng đỏ trứng, id: kuning telur, ms: kuning telur, zh: 蛋黄, ja: 卵黄 | 黄身 | ちょうちん, ko: 노른자 }
+  names: { en: yolk | cured yolk, es: yema | yema de huevo | huevo hilado, fr: jaune d'œuf, it: tuorlo | tuorlo d'uovo, de: eigelb | dotter | eidotter, pt: gema | gema de ovo, nl: eidooier | eigeel | dooier, sv: äggula, pl: żółtko, cs: žloutek | žloutky, ru: желток | желтком, uk: жовток | жовтком, bg: жълтък, el: κρόκος αυγού | κρόκος, tr: yumurta sarısı, ar: صفار البيض | صفار, he: חלמון, hi: अंडे की जर्दी, th: ไข่แดง, vi: lòng đỏ | lòng đỏ trứng, id: kuning telur, ms: kuning telur, zh: 蛋黄, ja: 卵黄 | 黄身 | ちょうちん, ko: 노른자 }
 
 egg white:
   is: egg

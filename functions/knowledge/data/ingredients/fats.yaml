@@ -72,7 +72,7 @@ sesame oil:
   tags: [seedOil]
   role: fat
   serving: 5
-  names: { en: toasted sesame oil | gingelly oil, es: aceite de sésamo | aceite de ajonjolí, fr: huile de sésame, it: olio di sesamo, de: sesamöl, pt: óleo de gergelim | óleo de sésamo, nl: sesamolie, sv: sesamolja, pl: olej sezamowy, cs: sezamový olej, ru: кунжутное масло, uk: кунжутна олія, bg: сусамово олио | сусамово масло, el: σησαμέλαιο, tr: susam yağı, ar: زيت السمسم, he: שמן שומשום, hi: तिल का तेल, th: น้ำมันงา, vi: dầu mè | dầu vừng, id: minyak wijen, ms: minyak bijan, zh: 香油 | 麻油 | 芝麻油, ja: ごま油 | 胡麻油 | ゴマ油, ko: 참기름 }
+  names: { en: toasted sesame oil | gingelly oil, es: aceite de sésamo | aceite de ajonjolí, fr: huile de sésame, it: olio di sesamo, de: sesamöl, pt: óleo de gergelim | óleo de sésamo, nl: sesamolie, sv: sesamolja, pl: olej sezamowy, cs: sezamový olej, ru: кунжутное масло, uk: кунжутна олія, bg: сусамово олио | сусамово масло, el: σησαμέλαιο | σισαμέλαιο, tr: susam yağı, ar: زيت السمسم, he: שמן שומשום, hi: तिल का तेल, th: น้ำมันงา, vi: dầu mè | dầu vừng, id: minyak wijen, ms: minyak bijan, zh: 香油 | 麻油 | 芝麻油, ja: ごま油 | 胡麻油 | ゴマ油, ko: 참기름 }
 
 coconut oil:
   is: coconut

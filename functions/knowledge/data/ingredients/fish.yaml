@@ -99,7 +99,7 @@ horse mackerel:
   usda: 171994
   per100g: { kcal: 201, protein: 25.7, carb: 0, fat: 10.1, fibre: 0, sugar: 0, sodium: 110 }
   serving: 120
-  names: { en: jack mackerel | scad | trevally | shima aji | galunggong | aji mackerel, es: jurel | chicharro, fr: chinchard, it: sugarello, de: stöcker, pt: carapau | xerelete, nl: horsmakreel, sv: taggmakrill, pl: ostrobok, cs: kranas, ru: ставрида, uk: ставрида, bg: сафрид, el: σαφρίδι, tr: istavrit, ar: شاخورة, th: ปลาสีกุน | ปลาอาจิ, vi: cá nục, id: ikan kuwe | ikan layang | selar, ms: cencaru | selar | basung | ikan basung | ikan selayang, zh: 竹荚鱼, ja: 鯵 | アジ | シマアジ | 鰺 | あじ | しまあじ | 縞鯵 | 関あじ | 真あじ, ko: 전갱이 }
+  names: { en: jack mackerel | scad | trevally | shima aji | galunggong | aji mackerel, es: jurel | chicharro, fr: chinchard, it: sugarello, de: stöcker, pt: carapau | xerelete, nl: horsmakreel, sv: taggmakrill, pl: ostrobok, cs: kranas, ru: ставрида, uk: ставрида, bg: сафрид, el: σαφρίδι, tr: istavrit | safrid, ar: شاخورة, th: ปลาสีกุน | ปลาอาจิ, vi: cá nục, id: ikan kuwe | ikan layang | selar, ms: cencaru | selar | basung | ikan basung | ikan selayang, zh: 竹荚鱼, ja: 鯵 | アジ | シマアジ | 鰺 | あじ | しまあじ | 縞鯵 | 関あじ | 真あじ, ko: 전갱이 }
 
 spanish mackerel:
   is: fish
@@ -531,7 +531,7 @@ sturgeon:
   usda: 175148
   per100g: { kcal: 135, protein: 20.7, carb: 0, fat: 5.2, fibre: 0, sugar: 0, sodium: 69 }
   tags: [scaleless]
-  names: { en: sterlet, es: esturión, fr: esturgeon, it: storione, de: stör, pt: esturjão, nl: steur, sv: stör, pl: jesiotr, cs: jeseter, ru: осётр | осетрина | стерлядь | севрюга, uk: осетер | осетрина, bg: есетра, el: οξύρρυγχος, tr: mersin balığı, ar: سمك الحفش, he: חדקן, hi: स्टर्जन, th: ปลาสเตอร์เจียน, vi: cá tầm, id: ikan sturgeon, ms: ikan sturgeon, zh: 鲟鱼, ja: チョウザメ, ko: 철갑상어 }
+  names: { en: sterlet, es: esturión, fr: esturgeon, it: storione, de: stör, pt: esturjão, nl: steur, sv: stör, pl: jesiotr, cs: jeseter, ru: осётр | осетрина | стерлядь | севрюга | белуга, uk: осетер | осетрина, bg: есетра, el: οξύρρυγχος, tr: mersin balığı, ar: سمك الحفش, he: חדקן, hi: स्टर्जन, th: ปลาสเตอร์เจียน, vi: cá tầm, id: ikan sturgeon, ms: ikan sturgeon, zh: 鲟鱼, ja: チョウザメ, ko: 철갑상어 }
 
 eel:
   is: fish

@@ -30,7 +30,7 @@ berry:
   usda: 63200100
   per100g: { kcal: 44, protein: 0.7, carb: 9.9, fat: 0.3, fibre: 2, sugar: 6.2, sodium: 0 }
   serving: 60
-  names: { en: berries | mixed berries | forest fruits | red fruits | summer berries | fruits of the forest | bumbleberry | olallieberry | triple berry | mixed berry | dewberry | juneberry | serviceberry | hedgerow | brambles | bramble berry | maqui, es: frutos rojos | frutos del bosque | bayas, fr: fruits rouges | fruits des bois | baies, it: frutti di bosco | frutti rossi | bacche, de: beere | beeren | waldbeeren | waldfrüchte, pt: frutas vermelhas | frutos vermelhos | frutos silvestres, nl: bessen | bosvruchten | rood fruit, sv: bär | skogsbär, pl: owoce leśne, cs: lesní ovoce | lesní plody, ru: ягоды | ягодный | лесные ягоды, uk: ягоди | ягідний | ягід, bg: горски плодове, el: φρούτα του δάσους | μούρα, tr: orman meyveleri | orman meyveli, ar: توت | توت مشكل, he: פירות יער, hi: बेरी, th: เบอร์รี่ | เบอรี่, vi: quả mọng, id: beri, ms: beri, zh: 莓果 | 浆果 | 莓 | 杂莓, ja: ベリー, ko: 베리 | 아로니아 }
+  names: { en: berries | mixed berries | forest fruits | red fruits | summer berries | fruits of the forest | bumbleberry | olallieberry | triple berry | mixed berry | dewberry | juneberry | serviceberry | hedgerow | brambles | bramble berry | maqui, es: frutos rojos | frutos del bosque | bayas, fr: fruits rouges | fruits des bois | baies, it: frutti di bosco | frutti rossi | bacche, de: beere | beeren | waldbeeren | waldfrüchte, pt: frutas vermelhas | frutos vermelhos | frutos silvestres, nl: bessen | bosvruchten | rood fruit, sv: bär | skogsbär, pl: owoce leśne, cs: lesní ovoce | lesní plody, ru: ягоды | ягодный | лесные ягоды | ягода, uk: ягоди | ягідний | ягід, bg: горски плодове, el: φρούτα του δάσους | μούρα, tr: orman meyveleri | orman meyveli, ar: توت | توت مشكل, he: פירות יער, hi: बेरी, th: เบอร์รี่ | เบอรี่, vi: quả mọng, id: beri, ms: beri, zh: 莓果 | 浆果 | 莓 | 杂莓, ja: ベリー, ko: 베리 | 아로니아 }
 
 tropical fruit:
   is: fruit
@@ -102,7 +102,7 @@ dried apricot:
   per100g: { kcal: 241, protein: 3.4, carb: 62.6, fat: 0.5, fibre: 7.3, sugar: 53.4, sodium: 10 }
   usually: [sulphites]
   serving: 25
-  names: { es: orejones, ru: курага, uk: курага, tr: kuru kayısı }
+  names: { es: orejones, ru: курага | урюк, uk: курага, tr: kuru kayısı }
 
 plum:
   is: fruit
@@ -140,7 +140,7 @@ sour cherry:
   is: cherry
   usda: 173954
   per100g: { kcal: 50, protein: 1, carb: 12.2, fat: 0.3, fibre: 1.6, sugar: 8.5, sodium: 3 }
-  names: { en: morello | amarena | griotte | tart cherry | albaloo | albalu, es: guinda, fr: griotte, it: amarena | amarene | visciole, de: sauerkirsche | weichsel | schattenmorelle, pt: ginja, nl: krieken, sv: surkörsbär, pl: wiśnia | wiśniowy, cs: višeň | višně | višňový, ru: вишня | вишнёвый, uk: вишня | вишневий, bg: вишна, el: βύσσινο, tr: vişne, ar: كرز حامض, he: דובדבן חמוץ, hi: खट्टी चेरी, th: เชอร์รี่เปรี้ยว, vi: anh đào chua, id: ceri asam, ms: ceri masam, zh: 酸樱桃, ja: サワーチェリー, ko: 사워체리 }
+  names: { en: morello | amarena | griotte | tart cherry | albaloo | albalu, es: guinda, fr: griotte, it: amarena | amarene | visciole, de: sauerkirsche | weichsel | schattenmorelle, pt: ginja, nl: krieken, sv: surkörsbär, pl: wiśnia | wiśniowy, cs: višeň | višně | višňový, ru: вишня | вишнёвый, uk: вишня | вишневий, bg: вишна, el: βύσσινο, tr: vişne, ar: كرز حامض, he: דובדבן חמוץ | אמרנה, hi: खट्टी चेरी, th: เชอร์รี่เปรี้ยว, vi: anh đào chua, id: ceri asam, ms: ceri masam, zh: 酸樱桃, ja: サワーチェリー, ko: 사워체리 }
 
 maraschino cherry:
   is: cherry
@@ -157,7 +157,7 @@ grape:
   usda: 174683
   per100g: { kcal: 69, protein: 0.7, carb: 18.1, fat: 0.2, fibre: 0.9, sugar: 15.5, sodium: 2 }
   serving: 60
-  names: { en: muscat grape | concord grape | shine muscat | verjus | angoor | angoori | muscadine | scuppernong | concord | champagne grape | verjuice | cotton candy grape, es: uva | uvas, fr: raisin, it: uva, de: traube | trauben | weintrauben, pt: uva, nl: druif | druiven, sv: vindruvor | druvor, pl: winogrona, cs: hrozny | hroznové víno | hrozen, ru: виноград | виноградный, uk: виноград, bg: грозде, el: σταφύλι, tr: üzüm, ar: عنب, he: ענבים, hi: अंगूर, th: องุ่น, vi: nho, id: anggur, ms: anggur, zh: 葡萄 | 提子 | 青提, ja: ぶどう | ブドウ | 葡萄 | グレープ | マスカット | 巨峰, ko: 포도 | 청포도 | 샤인머스캣 | 거봉 | 샤인머스켓 | 적포도 | 캠벨 | 머루 | 사인머스켓 | 캠벨포도 }
+  names: { en: muscat grape | concord grape | shine muscat | verjus | angoor | angoori | muscadine | scuppernong | concord | champagne grape | verjuice | cotton candy grape, es: uva | uvas, fr: raisin, it: uva, de: traube | trauben | weintrauben, pt: uva, nl: druif | druiven, sv: vindruvor | druvor, pl: winogrona, cs: hrozny | hroznové víno | hrozen, ru: виноград | виноградный, uk: виноград, bg: грозде, el: σταφύλι, tr: üzüm | koruk, ar: عنب, he: ענבים, hi: अंगूर, th: องุ่น, vi: nho, id: anggur, ms: anggur, zh: 葡萄 | 提子 | 青提, ja: ぶどう | ブドウ | 葡萄 | グレープ | マスカット | 巨峰, ko: 포도 | 청포도 | 샤인머스캣 | 거봉 | 샤인머스켓 | 적포도 | 캠벨 | 머루 | 사인머스켓 | 캠벨포도 }
 
 raisin:
   is: grape
@@ -457,7 +457,7 @@ papaya:
   usda: 169926
   per100g: { kcal: 43, protein: 0.5, carb: 10.8, fat: 0.3, fibre: 1.7, sugar: 7.8, sodium: 8 }
   serving: 100
-  names: { en: pawpaw | papaw, es: papaya | lechosa, fr: papaye, it: papaya, de: papaya, pt: mamão | papaia, nl: papaja, sv: papaya, pl: papaja, cs: papája, ru: папайя, uk: папая, bg: папая, el: παπάγια, tr: papaya, ar: بابايا, he: פפאיה, hi: पपीता, th: มะละกอ, vi: đu đủ, id: pepaya, ms: betik, zh: 木瓜, ja: パパイヤ, ko: 파파야 }
+  names: { en: pawpaw | papaw, es: papaya | lechosa, fr: papaye, it: papaya, de: papaya, pt: mamão | papaia, nl: papaja, sv: papaya, pl: papaja, cs: papája, ru: папайя, uk: папая, bg: папая, el: παπάγια, tr: papaya, ar: بابايا, he: פפאיה | פאפאיה, hi: पपीता, th: มะละกอ, vi: đu đủ, id: pepaya, ms: betik, zh: 木瓜, ja: パパイヤ, ko: 파파야 }
 
 passion fruit:
   is: fruit
@@ -634,7 +634,7 @@ loquat:
   usda: 169908
   per100g: { kcal: 47, protein: 0.4, carb: 12.1, fat: 0.2, fibre: 1.7, sugar: 0, sodium: 1 }
   serving: 50
-  names: { en: medlar, es: níspero, fr: nèfle, zh: 枇杷, ja: びわ, tr: yenidünya, de: mispel, pt: nêspera, bg: мушмула }
+  names: { en: medlar, es: níspero, fr: nèfle, zh: 枇杷, ja: びわ, tr: yenidünya, de: mispel, pt: nêspera, bg: мушмула, he: שסק }
 
 ackee:
   is: fruit

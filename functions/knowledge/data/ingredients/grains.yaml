@@ -187,7 +187,7 @@ breadcrumbs:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole | sabbiose | sabbiato | ammollicato | arraganato | arracanato, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu, ar: بقسماط | فتات الخبز, he: פירורי לחם, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉 | つなぎ, ko: 빵가루 }
+  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole | sabbiose | sabbiato | ammollicato | arraganato | arracanato, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари | бричоле | хлебная крошка, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu, ar: بقسماط | فتات الخبز, he: פירורי לחם, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉 | つなぎ, ko: 빵가루 }
 
 panko:
   is: wheat
@@ -208,7 +208,7 @@ crouton:
   tags: [refined]
   role: topping
   serving: 18
-  names: { es: picatostes | crutones | croutones | costrones | tropezones, fr: croûtons, it: crostini di pane, de: croutons | brotwürfel | kracherl, pt: croutons, nl: croutons, sv: krutonger, pl: grzanki | grzankami | grzanka, cs: krutony | krutonky, ru: сухарики | крутоны, uk: сухарики | крутони | потапці, bg: крутони, el: κρουτόν | κρουτόνς, tr: kruton, ar: كروتون | خبز محمص مكعبات, he: קרוטונים | קורטונים, hi: क्रूटॉन, th: ขนมปังกรอบ | กรูตอง, vi: bánh mì nướng giòn, id: kruton, ms: kruton, zh: 面包丁, ja: クルトン, ko: 크루통, en: croute | croûtes | crutons }
+  names: { es: picatostes | crutones | croutones | costrones | tropezones, fr: croûtons, it: crostini di pane, de: croutons | brotwürfel | kracherl, pt: croutons, nl: croutons, sv: krutonger, pl: grzanki | grzankami | grzanka, cs: krutony | krutonky, ru: сухарики | крутоны, uk: сухарики | крутони | потапці, bg: крутони, el: κρουτόν | κρουτόνς, tr: kruton | kroton, ar: كروتون | خبز محمص مكعبات, he: קרוטונים | קורטונים, hi: क्रूटॉन, th: ขนมปังกรอบ | กรูตอง, vi: bánh mì nướng giòn, id: kruton, ms: kruton, zh: 面包丁, ja: クルトン, ko: 크루통, en: croute | croûtes | crutons }
 
 cracker:
   is: wheat
@@ -233,7 +233,7 @@ rice:
   tags: [grain]
   role: starch
   serving: 180
-  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz | arroz malandro | arroz malandrinho, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo, ar: أرز | رز | تمن | عيش أبيض, he: אורז, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า | ไรซ์, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput | ns, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad | ofada | ofada rice }
+  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz | arroz malandro | arroz malandrinho, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый | девзира | рис лазер, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo | osmancık, ar: أرز | رز | تمن | عيش أبيض, he: אורז, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า | ไรซ์, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput | ns, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad | ofada | ofada rice }
 
 white rice:
   is: rice
@@ -271,7 +271,7 @@ arborio rice:
   usda: 168880
   nearest: true
   per100g: { kcal: 130, protein: 2.4, carb: 28.6, fat: 0.2, fibre: 0.3, sugar: 0, sodium: 0 }
-  names: { en: arborio | carnaroli | risotto rice | bomba rice | paella rice, pt: arbóreo, de: risottoreis, sv: risottoris, nl: risottorijst }
+  names: { en: arborio | carnaroli | risotto rice | bomba rice | paella rice, pt: arbóreo, de: risottoreis, sv: risottoris, nl: risottorijst, ru: арборио, he: ארבוריו | אורז ארבוריו }
 
 sticky rice:
   is: white rice
@@ -488,7 +488,7 @@ millet:
   tags: [grain]
   role: starch
   serving: 150
-  names: { en: bajra | ragi | fonio | finger millet | millet flour | pearl millet | foxtail millet, es: mijo, fr: millet, it: miglio, de: hirse, pt: painço, nl: gierst, sv: hirs, pl: kasza jaglana | jaglany | jaglanka, cs: jáhly | jáhlový, ru: пшено | пшённый, uk: пшоно | пшоняний, bg: просо, el: κεχρί, tr: darı, ar: دخن, he: דוחן, hi: बाजरा | रागी, th: ข้าวฟ่าง, vi: hạt kê, id: jawawut, ms: sekoi, zh: 小米 | 黄米, ja: 粟, ko: 기장 | 차조 | 좁쌀 }
+  names: { en: bajra | ragi | fonio | finger millet | millet flour | pearl millet | foxtail millet, es: mijo, fr: millet, it: miglio, de: hirse, pt: painço, nl: gierst, sv: hirs, pl: kasza jaglana | jaglany | jaglanka, cs: jáhly | jáhlový, ru: пшено | пшённый | пшёнка, uk: пшоно | пшоняний, bg: просо, el: κεχρί, tr: darı, ar: دخن, he: דוחן, hi: बाजरा | रागी, th: ข้าวฟ่าง, vi: hạt kê, id: jawawut, ms: sekoi, zh: 小米 | 黄米, ja: 粟, ko: 기장 | 차조 | 좁쌀 }
 
 job's tears:
   usda: 170285

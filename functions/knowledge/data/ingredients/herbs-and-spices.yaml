@@ -12,7 +12,7 @@ basil:
   is: herb
   usda: 172232
   per100g: { kcal: 23, protein: 3.2, carb: 2.7, fat: 0.6, fibre: 1.6, sugar: 0.3, sodium: 4 }
-  names: { en: sweet basil | basilico | basil leaves, es: albahaca, fr: basilic, it: basilico, de: basilikum, pt: manjericão | alfavaca, nl: basilicum, sv: basilika, pl: bazylia | bazyliowy, cs: bazalka | bazalkový, ru: базилик, uk: базилік, bg: босилек, el: βασιλικός, tr: fesleğen | reyhan, ar: ريحان | حبق, he: בזיליקום | ריחן, hi: बेसिल, th: เบซิล, vi: húng tây, id: basil, ms: selasih, zh: 罗勒, ja: バジル | バジリコ, ko: 바질 }
+  names: { en: sweet basil | basilico | basil leaves, es: albahaca, fr: basilic, it: basilico, de: basilikum, pt: manjericão | alfavaca, nl: basilicum, sv: basilika, pl: bazylia | bazyliowy, cs: bazalka | bazalkový, ru: базилик | райхан | рейхан, uk: базилік, bg: босилек, el: βασιλικός, tr: fesleğen | reyhan, ar: ريحان | حبق, he: בזיליקום | ריחן | בזיל, hi: बेसिल, th: เบซิล, vi: húng tây, id: basil, ms: selasih, zh: 罗勒, ja: バジル | バジリコ, ko: 바질 }
 
 thai basil:
   is: basil
@@ -34,7 +34,7 @@ parsley:
   is: herb
   usda: 170416
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
-  names: { en: flat-leaf parsley | italian parsley | mitsuba | minari, es: perejil, fr: persil | persillé, it: prezzemolo | prezzemolato, de: petersilie | petersilien | petersil, pt: salsinha | salsa, nl: peterselie | krulpeterselie, sv: persilja, pl: pietruszka | natka, cs: petržel | petrželka, ru: петрушка, uk: петрушка, bg: магданоз, el: μαϊντανός, tr: maydanoz, ar: بقدونس, he: פטרוזיליה, hi: पार्सले, th: พาร์สลีย์, vi: mùi tây | ngò tây | rau cần, id: peterseli, ms: pasli, zh: 欧芹 | 巴西里, ja: パセリ | 三つ葉 | せり, ko: 파슬리 | 미나리 | 돌미나리 }
+  names: { en: flat-leaf parsley | italian parsley | mitsuba | minari, es: perejil, fr: persil | persillé, it: prezzemolo | prezzemolato, de: petersilie | petersilien | petersil, pt: salsinha | salsa, nl: peterselie | krulpeterselie, sv: persilja, pl: pietruszka | natka, cs: petržel | petrželka, ru: петрушка, uk: петрушка, bg: магданоз, el: μαϊντανός, tr: maydanoz | maydonoz, ar: بقدونس, he: פטרוזיליה, hi: पार्सले, th: พาร์สลีย์, vi: mùi tây | ngò tây | rau cần, id: peterseli, ms: pasli, zh: 欧芹 | 巴西里, ja: パセリ | 三つ葉 | せり, ko: 파슬리 | 미나리 | 돌미나리 }
 
 cilantro:
   is: herb
@@ -115,7 +115,7 @@ summer savory:
   usda: 170936
   per100g: { kcal: 272, protein: 6.7, carb: 68.7, fat: 5.9, fibre: 45.7, sugar: 0, sodium: 24 }
   serving: 1
-  names: { en: chubritsa | winter savory, fr: sarriette, de: bohnenkraut, bg: чубрица | шарена сол, it: santoreggia, el: θρούμπι }
+  names: { en: chubritsa | winter savory, fr: sarriette, de: bohnenkraut, bg: чубрица | шарена сол, it: santoreggia, el: θρούμπι, pl: cząber }
 
 lovage:
   is: herb
@@ -153,7 +153,7 @@ lemongrass:
   usda: 168573
   per100g: { kcal: 99, protein: 1.8, carb: 25.3, fat: 0.5, fibre: 0, sugar: 0, sodium: 6 }
   serving: 6
-  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela | hierba luisa | hierbaluisa, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe | capim santo, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון, hi: लेमनग्रास, th: ตะไคร้, vi: sả | xả, id: serai | sereh | serei, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
+  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela | hierba luisa | hierbaluisa, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe | capim santo, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון | לימונית, hi: लेमनग्रास, th: ตะไคร้, vi: sả | xả, id: serai | sereh | serei, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
 
 kaffir lime leaf:
   is: herb
@@ -267,7 +267,7 @@ black pepper:
   usda: 170931
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   serving: 1
-  names: { en: pepper | peppercorn | cracked pepper | ground pepper | black peppercorn | kali mirch | pepe | kampot pepper | lemon pepper | tellicherry | peppered | cracked black | peppery | kalimirch | milagu | prik thai | pepper crusted | peppercorn crusted, es: pimienta | pimienta negra, fr: poivre, it: pepe | pepe nero, de: pfeffer, pt: pimenta | pimenta-do-reino | pimenta preta, nl: peper | zwarte peper, sv: peppar | svartpeppar, pl: pieprz, cs: pepř, ru: перец | чёрный перец, uk: перець | чорний перець, bg: черен пипер | пипер, el: πιπέρι | πιπεράτο, tr: karabiber, ar: فلفل أسود | فلفل, he: פלפל | פלפל שחור, hi: काली मिर्च | पेपर | कालीमिर्च, th: พริกไทย | พริกไทยดำ | เปปเปอร์, vi: tiêu | tiêu đen | hạt tiêu, id: lada | merica, ms: lada, zh: 黑胡椒 | 胡椒, ja: 胡椒 | こしょう | コショウ | ペッパー | 黒胡椒, ko: 후추 | 페퍼 | 흑후추 | 블랙페퍼 }
+  names: { en: pepper | peppercorn | cracked pepper | ground pepper | black peppercorn | kali mirch | pepe | kampot pepper | lemon pepper | tellicherry | peppered | cracked black | peppery | kalimirch | milagu | prik thai | pepper crusted | peppercorn crusted, es: pimienta | pimienta negra, fr: poivre, it: pepe | pepe nero, de: pfeffer, pt: pimenta | pimenta-do-reino | pimenta preta, nl: peper | zwarte peper, sv: peppar | svartpeppar, pl: pieprz, cs: pepř, ru: перец | чёрный перец | перцев | смесь перцев, uk: перець | чорний перець, bg: черен пипер | пипер, el: πιπέρι | πιπεράτο, tr: karabiber, ar: فلفل أسود | فلفل, he: פלפל | פלפל שחור, hi: काली मिर्च | पेपर | कालीमिर्च, th: พริกไทย | พริกไทยดำ | เปปเปอร์, vi: tiêu | tiêu đen | hạt tiêu, id: lada | merica, ms: lada, zh: 黑胡椒 | 胡椒, ja: 胡椒 | こしょう | コショウ | ペッパー | 黒胡椒, ko: 후추 | 페퍼 | 흑후추 | 블랙페퍼 }
 
 white pepper:
   is: black pepper
@@ -305,7 +305,7 @@ dried chili:
   usda: 168570
   per100g: { kcal: 324, protein: 10.6, carb: 69.9, fat: 5.8, fibre: 28.7, sugar: 41.1, sodium: 91 }
   serving: 3
-  names: { en: dried chilli | dried red chili | chile de arbol | arbol | dry chilli, es: chile de árbol | ñora | choricero | pimiento choricero, th: พริกแห้ง, id: cabai kering, ms: cili kering, zh: 干辣椒 | 干椒, ja: 鷹の爪, ko: 실고추 }
+  names: { en: dried chilli | dried red chili | chile de arbol | arbol | dry chilli, es: chile de árbol | ñora | choricero | pimiento choricero, th: พริกแห้ง, id: cabai kering, ms: cili kering, zh: 干辣椒 | 干椒, ja: 鷹の爪, ko: 실고추, he: שאטה }
 
 chili flakes:
   is: chili
@@ -450,7 +450,7 @@ anise:
   usda: 171316
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { en: aniseed | anise seed, es: anís, fr: anis, it: anice, de: anis, pt: erva-doce, nl: anijs, ru: анис, el: γλυκάνισος, tr: anason, ar: يانسون, cs: anýz, sv: anis }
+  names: { en: aniseed | anise seed, es: anís, fr: anis, it: anice, de: anis, pt: erva-doce, nl: anijs, ru: анис, el: γλυκάνισος, tr: anason, ar: يانسون, cs: anýz, sv: anis, he: אניס }
 
 star anise:
   is: spice
@@ -585,7 +585,7 @@ mastic:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { en: mastiha | mastic gum, el: μαστίχα, tr: damla sakızı | sakızlı | damla sakızlı, ar: مستكة }
+  names: { en: mastiha | mastic gum, el: μαστίχα, tr: damla sakızı | sakızlı | damla sakızlı | sakız, ar: مستكة }
 
 juniper:
   is: spice
@@ -709,7 +709,7 @@ cajun seasoning:
   per100g: { kcal: 282, protein: 13.5, carb: 49.7, fat: 14.3, fibre: 34.8, sugar: 7.2, sodium: 2867 }
   sometimes: [celery, mustard]
   serving: 3
-  names: { en: cajun spice | creole seasoning | blackening spice | blackened seasoning | blackening | blackening seasoning, ja: ケイジャンスパイス, ko: 케이준시즈닝, nl: cajun | cajunkruiden, ar: كاجن | كيجن | كاجون }
+  names: { en: cajun spice | creole seasoning | blackening spice | blackened seasoning | blackening | blackening seasoning, ja: ケイジャンスパイス, ko: 케이준시즈닝, nl: cajun | cajunkruiden, ar: كاجن | كيجن | كاجون, tr: kajun | cajun baharatı }
 
 taco seasoning:
   is: spice

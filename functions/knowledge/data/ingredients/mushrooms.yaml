@@ -26,7 +26,7 @@ shiitake:
   usda: 168437
   per100g: { kcal: 56, protein: 1.6, carb: 14.4, fat: 0.2, fibre: 2.1, sugar: 3.8, sodium: 4 }
   serving: 40
-  names: { en: shiitake mushroom | shitake | black mushroom | chinese mushroom, ru: шиитаке, uk: шиітаке, bg: шийтаке, he: שיטאקי | שיטאקה | שיטקה, th: เห็ดหอม, vi: nấm hương | nấm đông cô | đông cô, id: jamur hioko, zh: 香菇 | 冬菇 | 花菇 | 北菇, ja: 椎茸 | しいたけ | シイタケ, ko: 표고 | 표고버섯 }
+  names: { en: shiitake mushroom | shitake | black mushroom | chinese mushroom, ru: шиитаке, uk: шиітаке, bg: шийтаке, he: שיטאקי | שיטאקה | שיטקה | שיטקאה, th: เห็ดหอม, vi: nấm hương | nấm đông cô | đông cô, id: jamur hioko, zh: 香菇 | 冬菇 | 花菇 | 北菇, ja: 椎茸 | しいたけ | シイタケ, ko: 표고 | 표고버섯 }
 
 oyster mushroom:
   is: mushroom

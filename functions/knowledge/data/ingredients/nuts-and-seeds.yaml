@@ -100,7 +100,7 @@ hazelnut:
   usda: 170581
   per100g: { kcal: 628, protein: 15, carb: 16.7, fat: 60.8, fibre: 9.7, sugar: 4.3, sodium: 0 }
   serving: 14
-  names: { en: filbert | cobnut | hazel nut | nocciola | hazelnut paste | nocciole | piedmont hazelnut | kentish cobnut, es: avellana | avellana tostada | avellanas tostadas | avellanes, fr: noisette, it: nocciola | nocciole | granella di nocciole, de: haselnuss | haselnüsse | haselnuß, pt: avelã, nl: hazelnoot | hazelnoten, sv: hasselnöt | hasselnötter | hasselnöts, pl: orzech laskowy | orzechy laskowe, cs: lískový ořech | lískové oříšky | lískooříškový | lískový, ru: фундук | лесной орех | фундучный | лещина, uk: фундук | лісовий горіх | ліщина, bg: лешник | лешници | лешников, el: φουντούκι | φουντούκια, tr: fındık | fındıklı | fındığı, ar: بندق | هيزلنت | هازلنت, he: אגוזי לוז | אגוז לוז, hi: हेज़लनट | हेजलनट, th: เฮเซลนัท | ฮาเซลนัท, vi: hạt phỉ, id: hazelnut | kacang hazel, ms: kacang hazel | hazelnut, zh: 榛子 | 榛果 | 榛仁, ja: ヘーゼルナッツ, ko: 헤이즐넛 | 개암 | 헤이즐럿 }
+  names: { en: filbert | cobnut | hazel nut | nocciola | hazelnut paste | nocciole | piedmont hazelnut | kentish cobnut, es: avellana | avellana tostada | avellanas tostadas | avellanes, fr: noisette, it: nocciola | nocciole | granella di nocciole, de: haselnuss | haselnüsse | haselnuß, pt: avelã, nl: hazelnoot | hazelnoten, sv: hasselnöt | hasselnötter | hasselnöts, pl: orzech laskowy | orzechy laskowe, cs: lískový ořech | lískové oříšky | lískooříškový | lískový, ru: фундук | лесной орех | фундучный | лещина, uk: фундук | лісовий горіх | ліщина, bg: лешник | лешници | лешников, el: φουντούκι | φουντούκια, tr: fındık | fındıklı | fındığı, ar: بندق | هيزلنت | هازلنت, he: אגוזי לוז | אגוז לוז | בונדוק, hi: हेज़लनट | हेजलनट, th: เฮเซลนัท | ฮาเซลนัท, vi: hạt phỉ, id: hazelnut | kacang hazel, ms: kacang hazel | hazelnut, zh: 榛子 | 榛果 | 榛仁, ja: ヘーゼルナッツ, ko: 헤이즐넛 | 개암 | 헤이즐럿 }
 
 pecan:
   is: tree nut
@@ -266,7 +266,7 @@ flaxseed:
   per100g: { kcal: 534, protein: 18.3, carb: 28.9, fat: 42.2, fibre: 27.3, sugar: 1.6, sodium: 30 }
   role: topping
   serving: 8
-  names: { en: flax | linseed | flax seed | flax egg, es: linaza | semillas de lino, fr: graines de lin | lin, it: semi di lino | lino, de: leinsamen, pt: linhaça, nl: lijnzaad, sv: linfrön, pl: siemię lniane, cs: lněná semínka, ru: семена льна, uk: насіння льону, bg: ленено семе, el: λιναρόσπορος, tr: keten tohumu, ar: بذور الكتان, he: זרעי פשתן, hi: अलसी, th: เมล็ดแฟลกซ์, vi: hạt lanh, id: biji rami, ms: biji flaks, zh: 亚麻籽 | 亚麻, ja: 亜麻仁, ko: 아마씨 }
+  names: { en: flax | linseed | flax seed | flax egg, es: linaza | semillas de lino, fr: graines de lin | lin, it: semi di lino | lino, de: leinsamen, pt: linhaça, nl: lijnzaad, sv: linfrön, pl: siemię lniane | lniany, cs: lněná semínka, ru: семена льна, uk: насіння льону, bg: ленено семе, el: λιναρόσπορος, tr: keten tohumu, ar: بذور الكتان, he: זרעי פשתן | פשתן, hi: अलसी, th: เมล็ดแฟลกซ์, vi: hạt lanh, id: biji rami, ms: biji flaks, zh: 亚麻籽 | 亚麻, ja: 亜麻仁, ko: 아마씨 }
 
 chia seed:
   usda: 43108010

@@ -7,7 +7,7 @@ offal:
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
   tags: [offal]
   serving: 110
-  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا, he: חלקי פנים | טחול, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด | ตือฮวน, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
+  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты | джиз-быз, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle | dalak, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا, he: חלקי פנים | טחול, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด | ตือฮวน, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
 
 liver:
   is: offal
@@ -64,7 +64,7 @@ tongue:
   is: offal
   usda: 25160000
   per100g: { kcal: 282, protein: 19.1, carb: 0, fat: 22.1, fibre: 0, sugar: 0, sodium: 372 }
-  names: { en: beef tongue | ox tongue | lengua | gyutan | gyu tan, es: lengua, fr: langue de bœuf | langue de veau, it: lingua, de: zunge, pt: língua, nl: ossentong | rundertong, sv: oxtunga | kalvtunga | lammtunga, pl: ozór | ozorki, cs: jazyk, ru: язык, uk: язик, bg: език, el: μοσχαρίσια γλώσσα, tr: dana dil | dil, ar: لسان | لسانات, he: לשון, hi: ज़बान, th: ลิ้นวัว | ลิ้น, vi: lưỡi, id: lidah, ms: lidah lembu, zh: 牛舌 | 鸭舌 | 口条 | 猪舌, ja: 牛タン | タン塩 | 豚タン | タン | 上タン | たん元 | 牛たん | たん, ko: 우설 }
+  names: { en: beef tongue | ox tongue | lengua | gyutan | gyu tan, es: lengua, fr: langue de bœuf | langue de veau, it: lingua, de: zunge, pt: língua, nl: ossentong | rundertong, sv: oxtunga | kalvtunga | lammtunga, pl: ozór | ozorki, cs: jazyk, ru: язык | язычки | язычок, uk: язик, bg: език, el: μοσχαρίσια γλώσσα, tr: dana dil | dil, ar: لسان | لسانات, he: לשון, hi: ज़बान, th: ลิ้นวัว | ลิ้น, vi: lưỡi, id: lidah, ms: lidah lembu, zh: 牛舌 | 鸭舌 | 口条 | 猪舌, ja: 牛タン | タン塩 | 豚タン | タン | 上タン | たん元 | 牛たん | たん, ko: 우설 }
 
 tripe:
   is: offal

@@ -31,7 +31,7 @@ chicken leg:
   usda: 173617
   per100g: { kcal: 184, protein: 24, carb: 0, fat: 9, fibre: 0, sugar: 0, sodium: 98 }
   serving: 170
-  names: { en: drumstick | chicken drumstick | leg quarter | chicken quarter, es: pierna de pollo | jamoncitos de pollo, fr: cuisse de poulet | pilon, it: coscia di pollo | fusi di pollo, de: hähnchenkeule | hähnchenschenkel | hühnerkeule | drums, pt: coxa de frango, nl: kippenpoot | kippenbout, sv: kycklingklubba, pl: pałki z kurczaka | podudzie, cs: kuřecí paličky, ru: куриная ножка | окорочок | голень, uk: куряча гомілка | гомілка, bg: пилешко бутче, el: κοπανάκι, tr: tavuk baget | sarma tavuk, ar: دبابيس دجاج | دبوس | دبابيس, he: כרעיים | שוקי עוף | שוקיים | כרע, hi: टंगड़ी, th: น่องไก่ | น่อง, vi: đùi gà, id: paha bawah, ms: drumstik, zh: 鸡腿 | 棒棒腿 | 鸡髀 | 琵琶腿 | 手枪腿, ja: 骨付き鶏, ko: 닭다리 | 북채 | 장각 | 닭장각 }
+  names: { en: drumstick | chicken drumstick | leg quarter | chicken quarter, es: pierna de pollo | jamoncitos de pollo, fr: cuisse de poulet | pilon, it: coscia di pollo | fusi di pollo, de: hähnchenkeule | hähnchenschenkel | hühnerkeule | drums, pt: coxa de frango, nl: kippenpoot | kippenbout, sv: kycklingklubba, pl: pałki z kurczaka | podudzie, cs: kuřecí paličky, ru: куриная ножка | окорочок | голень, uk: куряча гомілка | гомілка, bg: пилешко бутче, el: κοπανάκι, tr: tavuk baget | sarma tavuk, ar: دبابيس دجاج | دبوس | دبابيس, he: כרעיים | שוקי עוף | שוקיים | כרע | פולקע, hi: टंगड़ी, th: น่องไก่ | น่อง, vi: đùi gà, id: paha bawah, ms: drumstik, zh: 鸡腿 | 棒棒腿 | 鸡髀 | 琵琶腿 | 手枪腿, ja: 骨付き鶏, ko: 닭다리 | 북채 | 장각 | 닭장각 }
 
 chicken wing:
   is: chicken

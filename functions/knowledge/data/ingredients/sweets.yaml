@@ -19,7 +19,7 @@ powdered sugar:
   usda: 169656
   per100g: { kcal: 389, protein: 0, carb: 99.8, fat: 0, fibre: 0, sugar: 97.8, sodium: 2 }
   serving: 6
-  names: { en: icing sugar | confectioners sugar, es: azúcar glas, fr: sucre glace, it: zucchero a velo, de: puderzucker | staubzucker, pt: açúcar de confeiteiro | açúcar em pó, nl: poedersuiker, sv: florsocker, pl: cukier puder, cs: moučkový cukr, ru: сахарная пудра, uk: цукрова пудра, bg: пудра захар, el: άχνη, tr: pudra şekeri | pudra şekerli, ar: سكر بودرة, he: אבקת סוכר, hi: पिसी चीनी, th: น้ำตาลไอซิ่ง, vi: đường bột, id: gula halus, ms: gula aising, zh: 糖粉, ja: 粉砂糖, ko: 슈가파우더 }
+  names: { en: icing sugar | confectioners sugar, es: azúcar glas, fr: sucre glace, it: zucchero a velo, de: puderzucker | staubzucker, pt: açúcar de confeiteiro | açúcar em pó, nl: poedersuiker, sv: florsocker, pl: cukier puder | puder | pudrem, cs: moučkový cukr, ru: сахарная пудра, uk: цукрова пудра, bg: пудра захар, el: άχνη, tr: pudra şekeri | pudra şekerli, ar: سكر بودرة, he: אבקת סוכר, hi: पिसी चीनी, th: น้ำตาลไอซิ่ง, vi: đường bột, id: gula halus, ms: gula aising, zh: 糖粉, ja: 粉砂糖, ko: 슈가파우더 }
 
 palm sugar:
   is: sugar
@@ -81,7 +81,7 @@ molasses:
   usda: 168820
   per100g: { kcal: 290, protein: 0, carb: 74.7, fat: 0.1, fibre: 0, sugar: 74.7, sodium: 37 }
   serving: 15
-  names: { en: treacle | black treacle | pekmez | grape molasses | date syrup | silan | carob, es: melaza | miel de caña, pt: melaço | melado, el: πετιμέζι, tr: pekmez, ar: دبس | عسل أسود | دبس تمر, he: סילאן, vi: mật mía, ja: 黒みつ, cs: melasa, sv: melass, it: melassa, bg: петмез | маджун | меласа, pl: melasa, ru: патока, uk: патока }
+  names: { en: treacle | black treacle | pekmez | grape molasses | date syrup | silan | carob, es: melaza | miel de caña, pt: melaço | melado, el: πετιμέζι, tr: pekmez | keçiboynuzu pekmezi, ar: دبس | عسل أسود | دبس تمر, he: סילאן, vi: mật mía, ja: 黒みつ, cs: melasa, sv: melass, it: melassa, bg: петмез | маджун | меласа, pl: melasa, ru: патока, uk: патока }
 
 grenadine:
   is: sugar
@@ -104,7 +104,7 @@ jam:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: preserves | fruit preserves | conserve | confiture | fruit spread | grape jelly | strawberry jelly | mint jelly | pepper jelly | jelly | smucker's | bonne maman | tiptree | preserve | fruit leather, es: mermelada | confitura | cabello de ángel, fr: confiture, it: marmellata | confettura, de: marmelade | konfitüre | powidl, pt: geleia | compota | goiabada, nl: jam | confituur | gelei, sv: sylt | marmelad | gelé | vinbärsgelé | rönnbärsgelé, pl: dżem | konfitura | powidła, cs: džem | marmeláda | povidla | zavařenina, ru: варенье | джем | конфитюр | повидло, uk: варення | джем | повидло | варенням, bg: конфитюр | мармалад | сладко от | рачел, el: μαρμελάδα, tr: reçel | reçeli | marmelatı | marmelat, ar: مربى, he: ריבה | ריבת, hi: जैम, th: แยม, vi: mứt, id: selai, ms: jem, zh: 果酱, ja: ジャム, ko: 잼 | 쨈 }
+  names: { en: preserves | fruit preserves | conserve | confiture | fruit spread | grape jelly | strawberry jelly | mint jelly | pepper jelly | jelly | smucker's | bonne maman | tiptree | preserve | fruit leather, es: mermelada | confitura | cabello de ángel, fr: confiture, it: marmellata | confettura, de: marmelade | konfitüre | powidl, pt: geleia | compota | goiabada, nl: jam | confituur | gelei, sv: sylt | marmelad | gelé | vinbärsgelé | rönnbärsgelé, pl: dżem | konfitura | powidła, cs: džem | marmeláda | povidla | zavařenina, ru: варенье | джем | конфитюр | повидло, uk: варення | джем | повидло | варенням, bg: конфитюр | мармалад | сладко от | рачел, el: μαρμελάδα, tr: reçel | reçeli | marmelatı | marmelat, ar: مربى, he: ריבה | ריבת | קונפיטורה, hi: जैम, th: แยม, vi: mứt, id: selai, ms: jem, zh: 果酱, ja: ジャム, ko: 잼 | 쨈 }
 
 marmalade:
   is: orange
@@ -191,7 +191,7 @@ chocolate hazelnut spread:
   tags: [dairy, lactose, sugar, processed]
   role: sweet
   serving: 35
-  names: { en: nutella | gianduja | gianduia | hazelnut spread | nocilla | hazelnut cream, es: nutella | nocilla | crema de avellanas | crema de cacao y avellanas, fr: nutella | pâte à tartiner | gianduja, it: nutella | gianduia | crema di nocciole, de: nutella | nuss-nougat-creme | nougat | nugat, pt: nutella | creme de avelã, nl: nutella | hazelnootpasta | chocopasta | chocoladepasta, sv: nutella, pl: nutella, cs: nutella | nutela, ru: нутелла, uk: нутела, bg: нутела | течен шоколад, el: νουτέλα | μερέντα | πραλίνα φουντουκιού, tr: nutella | fındık kreması, ar: نوتيلا | نيوتيلا, he: נוטלה, hi: न्यूटेला, th: นูเทลล่า | นูเทล่า, vi: nutella, id: nutella | ovomaltine | nutela | chocomaltine | goldenfil, ms: nutella, zh: 能多益 | 榛子酱 | 榛果酱, ja: ヌテラ, ko: 누텔라 }
+  names: { en: nutella | gianduja | gianduia | hazelnut spread | nocilla | hazelnut cream, es: nutella | nocilla | crema de avellanas | crema de cacao y avellanas, fr: nutella | pâte à tartiner | gianduja, it: nutella | gianduia | crema di nocciole, de: nutella | nuss-nougat-creme | nougat | nugat, pt: nutella | creme de avelã, nl: nutella | hazelnootpasta | chocopasta | chocoladepasta, sv: nutella, pl: nutella, cs: nutella | nutela, ru: нутелла, uk: нутела, bg: нутела | течен шоколад, el: νουτέλα | μερέντα | πραλίνα φουντουκιού, tr: nutella | fındık kreması | çokokrem | sarelle | tadelle, ar: نوتيلا | نيوتيلا, he: נוטלה | שוקולד לוז, hi: न्यूटेला, th: นูเทลล่า | นูเทล่า, vi: nutella, id: nutella | ovomaltine | nutela | chocomaltine | goldenfil, ms: nutella, zh: 能多益 | 榛子酱 | 榛果酱, ja: ヌテラ, ko: 누텔라 }
 
 hazelnut wafer chocolate:
   is: hazelnut
@@ -203,7 +203,7 @@ hazelnut wafer chocolate:
   tags: [dairy, lactose, grain, sugar, processed]
   role: sweet
   serving: 30
-  names: { en: ferrero rocher | ferrero | kinder bueno | rocher | bueno, it: bacio, ru: ферреро, ar: فيريرو | بوينو | كيندر بوينو | كندر بوينو, he: פררו רושה | קינדר בואנו | פסק זמן, zh: 费列罗, ko: 페레로, es: happy hippo | kinder }
+  names: { en: ferrero rocher | ferrero | kinder bueno | rocher | bueno, it: bacio, ru: ферреро, ar: فيريرو | بوينو | كيندر بوينو | كندر بوينو, he: פררו רושה | קינדר בואנו | פסק זמן | רושה, zh: 费列罗, ko: 페레로, es: happy hippo | kinder }
 
 praline:
   is: tree nut
@@ -267,7 +267,7 @@ almond toffee:
   tags: [dairy, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: heath bar | daim | skor | almond roca | heath, id: toblerone | silverqueen | silver queen }
+  names: { en: heath bar | daim | skor | almond roca | heath, id: toblerone | silverqueen | silver queen, el: μάντολα }
 
 pecan caramel cluster:
   is: pecan
@@ -336,7 +336,7 @@ candy:
   per100g: { kcal: 394, protein: 0, carb: 98, fat: 0.2, fibre: 0, sugar: 62.9, sodium: 38 }
   tags: [processed]
   serving: 20
-  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο }
+  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje }
 
 gummy candy:
   is: candy
@@ -462,7 +462,7 @@ wafer:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 12
-  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea | neula | neulas, fr: gaufrette, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка, uk: вафельна крихта | вафельний, bg: вафла, el: γκοφρέτα, tr: gofret | kağıt helva | kağıt helvası, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | kue gapit, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 | 센베 | 센베이 }
+  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea | neula | neulas, fr: gaufrette, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка | вафельный, uk: вафельна крихта | вафельний, bg: вафла, el: γκοφρέτα, tr: gofret | kağıt helva | kağıt helvası, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | kue gapit, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 | 센베 | 센베이 }
 
 wafer cone:
   is: wheat

@@ -20,7 +20,7 @@ wild greens:
   usda: 169227
   nearest: true
   per100g: { kcal: 33, protein: 2, carb: 6.4, fat: 0.6, fibre: 2.9, sugar: 0.5, sodium: 44 }
-  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha | cariru, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취, bg: лобода | тученица, sv: portlak | strandkål }
+  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha | cariru, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취, bg: лобода | тученица, sv: portlak | strandkål, he: חוביזה | רג'לה, el: γλιστρίδα }
 
 root vegetable:
   is: vegetable
@@ -42,7 +42,7 @@ lettuce:
   usda: 169249
   per100g: { kcal: 15, protein: 1.4, carb: 2.9, fat: 0.2, fibre: 1.3, sugar: 0.8, sodium: 28 }
   serving: 30
-  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga | enciam, fr: laitue | batavia, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι | λόλα, tr: marul | kıvırcık | lolorosso | lollo rosso | göbek salata, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada | fumak, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
+  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga | enciam, fr: laitue | batavia, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι | λόλα, tr: marul | kıvırcık | lolorosso | lollo rosso | göbek salata, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה | לליק, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada | fumak, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
 
 romaine:
   is: lettuce
@@ -91,7 +91,7 @@ radicchio:
   usda: 168564
   per100g: { kcal: 23, protein: 1.4, carb: 4.5, fat: 0.3, fibre: 0.9, sugar: 0.6, sodium: 22 }
   serving: 30
-  names: { en: treviso | castelfranco | tardivo, fr: trévise, it: radicchio | radicchio trevigiano | trevisana, ru: радиккио | радиккьо | радиччио, nl: roodlof, uk: радіккіо, bg: радичио | радикио }
+  names: { en: treviso | castelfranco | tardivo, fr: trévise, it: radicchio | radicchio trevigiano | trevisana, ru: радиккио | радиккьо | радиччио, nl: roodlof, uk: радіккіо, bg: радичио | радикио, el: ραντίτσιο }
 
 spinach:
   is: vegetable
@@ -231,7 +231,7 @@ broccoli rabe:
   is: vegetable
   usda: 170382
   per100g: { kcal: 25, protein: 3.8, carb: 3.1, fat: 0.5, fibre: 2.8, sugar: 0.6, sodium: 56 }
-  names: { en: rapini | friarielli | cime di rapa | broccoli raab | turnip tops | rabe | raab, it: cime di rapa | friarielli | broccoletti | cime | rapini, de: stängelkohl }
+  names: { en: rapini | friarielli | cime di rapa | broccoli raab | turnip tops | rabe | raab, it: cime di rapa | friarielli | broccoletti | cime | rapini, de: stängelkohl, ru: фриарелли | фриариелли }
 
 cauliflower:
   is: vegetable
@@ -298,14 +298,14 @@ cucumber:
   usda: 168409
   per100g: { kcal: 15, protein: 0.7, carb: 3.6, fat: 0.1, fibre: 0.5, sugar: 1.7, sodium: 2 }
   serving: 50
-  names: { en: persian cucumber | english cucumber | lebanese cucumber | kheera | kyuri | cuke, es: pepino, fr: concombre, it: cetriolo | cetrioli, de: gurke | gurken | salatgurke, pt: pepino | maxixe, nl: komkommer | ketimoen, sv: gurka | gurk, pl: ogórek | ogórki | ogórkiem, cs: okurka | okurkový, ru: огурец | огурцы | огурцом | огуречный, uk: огірок | огірки | огірком, bg: краставица | краставици, el: αγγούρι, tr: salatalık | hıyar, ar: خيار, he: מלפפון | מלפפונים, hi: खीरा | ककड़ी, th: แตงกวา | แตง, vi: dưa leo | dưa chuột, id: timun | mentimun | ketimun, ms: timun, zh: 黄瓜 | 青瓜 | 小黄瓜, ja: きゅうり | キュウリ | 胡瓜 | きゅう | キューリ, ko: 오이 | 노각 }
+  names: { en: persian cucumber | english cucumber | lebanese cucumber | kheera | kyuri | cuke, es: pepino, fr: concombre, it: cetriolo | cetrioli, de: gurke | gurken | salatgurke, pt: pepino | maxixe, nl: komkommer | ketimoen, sv: gurka | gurk, pl: ogórek | ogórki | ogórkiem, cs: okurka | okurkový, ru: огурец | огурцы | огурцом | огуречный | огурчик, uk: огірок | огірки | огірком, bg: краставица | краставици, el: αγγούρι, tr: salatalık | hıyar, ar: خيار, he: מלפפון | מלפפונים, hi: खीरा | ककड़ी, th: แตงกวา | แตง, vi: dưa leo | dưa chuột, id: timun | mentimun | ketimun, ms: timun, zh: 黄瓜 | 青瓜 | 小黄瓜, ja: きゅうり | キュウリ | 胡瓜 | きゅう | キューリ, ko: 오이 | 노각 }
 
 bell pepper:
   is: vegetable
   usda: 170108
   per100g: { kcal: 26, protein: 1, carb: 6, fat: 0.3, fibre: 2.1, sugar: 4.2, sodium: 4 }
   serving: 50
-  names: { en: peppers | capsicum | sweet pepper | red pepper | green pepper | yellow pepper | mixed peppers | red bell pepper | green bell pepper | shimla mirch | jimmy nardello | nardello | corno di toro | lunchbox pepper | gypsy pepper | romano pepper | sweety drop | sweetie drop | biquinho | holy trinity | trinity | fajita veggies | fajita vegetables | fajita peppers | peperonata, es: pimiento | pimientos | morrón | pimiento morrón | pebrot | pebrots | pementos, fr: poivron, it: peperone | peperoni | cruschi | peperone crusco | papaccelle, de: paprika | paprikaschote, pt: pimentão | pimento | pimentos | pimenta biquinho, nl: paprika | puntpaprika, sv: paprika, pl: papryka, cs: paprika | kapie, ru: болгарский перец | сладкий перец | перец болгарский, uk: болгарський перець | солодкий перець, bg: чушка | чушки | пиперки | камба, el: πιπεριά | πιπεριές, tr: biber | biberli | dolmalık biber | kapya | kapya biber | çarliston, ar: فلفل رومي | فليفلة | فلفل حلو | فلفل أخضر | فلفل ألوان, he: גמבה | פלפלים | שושקה, hi: शिमला मिर्च | कैप्सिकम | शिमला, th: พริกหวาน | พริกหยวก, vi: ớt chuông, id: paprika, ms: lada benggala, zh: 青椒 | 彩椒 | 甜椒 | 红椒 | 灯笼椒 | 圆椒, ja: ピーマン | パプリカ, ko: 피망 | 파프리카 }
+  names: { en: peppers | capsicum | sweet pepper | red pepper | green pepper | yellow pepper | mixed peppers | red bell pepper | green bell pepper | shimla mirch | jimmy nardello | nardello | corno di toro | lunchbox pepper | gypsy pepper | romano pepper | sweety drop | sweetie drop | biquinho | holy trinity | trinity | fajita veggies | fajita vegetables | fajita peppers | peperonata, es: pimiento | pimientos | morrón | pimiento morrón | pebrot | pebrots | pementos, fr: poivron, it: peperone | peperoni | cruschi | peperone crusco | papaccelle, de: paprika | paprikaschote, pt: pimentão | pimento | pimentos | pimenta biquinho, nl: paprika | puntpaprika, sv: paprika, pl: papryka, cs: paprika | kapie, ru: болгарский перец | сладкий перец | перец болгарский | перец сладкий, uk: болгарський перець | солодкий перець, bg: чушка | чушки | пиперки | камба, el: πιπεριά | πιπεριές, tr: biber | biberli | dolmalık biber | kapya | kapya biber | çarliston | çarli | kaliforniya biberi, ar: فلفل رومي | فليفلة | فلفل حلو | فلفل أخضر | فلفل ألوان, he: גמבה | פלפלים | שושקה, hi: शिमला मिर्च | कैप्सिकम | शिमला, th: พริกหวาน | พริกหยวก, vi: ớt chuông, id: paprika, ms: lada benggala, zh: 青椒 | 彩椒 | 甜椒 | 红椒 | 灯笼椒 | 圆椒, ja: ピーマン | パプリカ, ko: 피망 | 파프리카 }
 
 roasted red pepper:
   is: bell pepper
@@ -343,7 +343,7 @@ jalapeño:
   per100g: { kcal: 29, protein: 0.9, carb: 6.5, fat: 0.4, fibre: 2.8, sugar: 4.1, sodium: 3 }
   role: topping
   serving: 15
-  names: { en: jalapeno pepper | pickled jalapeño | jalepeno | jalapenos | cowboy candy | jalapeño coins, es: jalapeño, fr: jalapeño, it: jalapeño, de: jalapeño, pt: jalapeño | jalapenho, nl: jalapeño, sv: jalapeño, pl: jalapeño, cs: jalapeño, ru: халапеньо, uk: халапеньйо, bg: халапеньо, el: χαλαπένιο, tr: jalapeno biberi, ar: هالبينو | هالابينو | هلابينو | جالبينو, he: חלפיניו | חלפניו | הלפיניו, hi: हलापेन्यो | जलापेनो, th: ฮาลาปิโน, vi: ớt jalapeno, id: jalapeño, ms: jalapeño, zh: 墨西哥辣椒, ja: ハラペーニョ, ko: 할라피뇨 }
+  names: { en: jalapeno pepper | pickled jalapeño | jalepeno | jalapenos | cowboy candy | jalapeño coins, es: jalapeño, fr: jalapeño, it: jalapeño, de: jalapeño, pt: jalapeño | jalapenho, nl: jalapeño, sv: jalapeño, pl: jalapeño, cs: jalapeño, ru: халапеньо, uk: халапеньйо, bg: халапеньо, el: χαλαπένιο, tr: jalapeno biberi | jelepeno | jalepeno, ar: هالبينو | هالابينو | هلابينو | جالبينو, he: חלפיניו | חלפניו | הלפיניו, hi: हलापेन्यो | जलापेनो, th: ฮาลาปิโน, vi: ớt jalapeno, id: jalapeño, ms: jalapeño, zh: 墨西哥辣椒, ja: ハラペーニョ, ko: 할라피뇨 }
 
 habanero:
   is: chili

@@ -16,6 +16,7 @@ masala spices:
   serving: 6
   defining: coriander seed 25, cumin 18, turmeric 10
   usual: chili flakes 14, garam masala 12, salt 25
+  names: { he: מסאלה }
 onion tomato masala:
   role: sauce
   serving: 180

@@ -3,14 +3,14 @@ custard:
   serving: 90
   defining: milk 68, sugar 12
   usual: egg yolk 9, cream 9, cornstarch 2, vanilla 0.2
-  names: { en: vanilla sauce | vanilla custard | anglaise | creme anglaise, es: natillas, fr: crème anglaise, it: crema inglese, de: vanillesauce | vanillesoße, pt: creme inglês, nl: vla | vanillesaus, sv: vaniljsås, pl: sos waniliowy, cs: vanilková omáčka | šodó, ru: ванильный соус, ar: كاسترد, hi: कस्टर्ड, th: คัสตาร์ด, zh: 卡仕达 | 三不粘 | 吉士 | 吉士酱 | 卡士达, ja: カスタード, ko: 커스터드, bg: яйчен крем, el: κρέμα ανγκλέζ, he: קרם אנגלז, vi: kem trứng | sốt kem trứng | kem trứng cháy, id: vla | fla }
+  names: { en: vanilla sauce | vanilla custard | anglaise | creme anglaise, es: natillas, fr: crème anglaise, it: crema inglese, de: vanillesauce | vanillesoße, pt: creme inglês, nl: vla | vanillesaus, sv: vaniljsås, pl: sos waniliowy, cs: vanilková omáčka | šodó, ru: ванильный соус, ar: كاسترد, hi: कस्टर्ड, th: คัสตาร์ด, zh: 卡仕达 | 三不粘 | 吉士 | 吉士酱 | 卡士达, ja: カスタード, ko: 커스터드, bg: яйчен крем, el: κρέμα ανγκλέζ, he: קרם אנגלז | אנגלז, vi: kem trứng | sốt kem trứng | kem trứng cháy, id: vla | fla }
 
 pastry cream:
   role: sweet
   serving: 55
   defining: milk 64, egg yolk 11, sugar 16
   usual: cornstarch 4, wheat flour 2, butter 3, vanilla 0.2
-  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust | cremeaux, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר, zh: 克林姆 | 奶酥, ja: ディプロマット, el: κρέμα πατισερί | κρέμα ζαχαροπλαστικής, pl: krem budyniowy, cs: žloutkový krém }
+  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust | cremeaux, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר | קרם דיפלומט, zh: 克林姆 | 奶酥, ja: ディプロマット, el: κρέμα πατισερί | κρέμα ζαχαροπλαστικής, pl: krem budyniowy, cs: žloutkový krém }
 
 ice cream:
   role: sweet
@@ -40,7 +40,7 @@ ganache:
   serving: 35
   defining: dark chocolate 52, cream 44
   usual: butter 4
-  names: { en: chocolate ganache | chocolate frosting | chocolate icing | fudge icing, ru: ганаш, ja: ガナッシュ, ko: 가나슈, he: גנאש, tr: ganaj, el: γκανάζ, ar: غاناش }
+  names: { en: chocolate ganache | chocolate frosting | chocolate icing | fudge icing, ru: ганаш, ja: ガナッシュ, ko: 가나슈, he: גנאש | נמלקה | קרמו, tr: ganaj | ganaş, el: γκανάζ, ar: غاناش }
 
 berry sauce:
   role: sweet
@@ -70,7 +70,7 @@ icing:
   defining: sugar 82
   usual: water 18
   occasional: milk, egg white
-  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa, ru: глазурь, cs: poleva, uk: глазур }
+  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa | lukrem, ru: глазурь | помадка, cs: poleva, uk: глазур, el: φρόστινγκ }
 
 meringue:
   role: sweet

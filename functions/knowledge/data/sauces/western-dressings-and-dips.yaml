@@ -27,7 +27,7 @@ creamy garlic sauce:
   serving: 40
   defining: garlic 5
   usual: mayonnaise 48, yogurt 45, lemon juice 2, salt 0.5
-  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho | molho verde, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo, he: רוטב שום, el: σως σκόρδου }
+  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho | molho verde, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус | соус чесночный, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo, he: רוטב שום, el: σως σκόρδου }
 
 tartar sauce:
   role: sauce
@@ -35,7 +35,7 @@ tartar sauce:
   defining: mayonnaise 76
   usual: pickle 15, caper 3, onion 3, lemon juice 3
   occasional: sour cream
-  names: { en: tartare sauce | tartar dip, es: salsa tártara | tártara, fr: sauce tartare | sauce gribiche, it: salsa tartara, de: tartarsauce | sauce tartar | tatarensauce | tatarensoße, pt: molho tártaro, nl: tartaarsaus | ravigottesaus | ravigotesaus | ravigote, sv: tartarsås, pl: sos tatarski, cs: tatarská omáčka | tatarka | tatarská, ru: соус тартар, zh: 塔塔酱 | 他他汁 | 塔塔, ja: タルタルソース | タルタル, ko: 타르타르소스 | 타르 | 타르소스 | 타타르소스 | 탈탈소스, uk: соус тартар, bg: сос тартар, el: σως ταρτάρ | σάλτσα ταρτάρ, ar: صوص تارتار | تارتار | طرطار, he: רוטב טרטר, hi: टार्टर सॉस, th: ทาร์ทาร์ซอส | ซอสทาร์ทาร์ | ทาทาร์, tr: tartar sos, vi: sốt tartar, id: saus tartar }
+  names: { en: tartare sauce | tartar dip, es: salsa tártara | tártara, fr: sauce tartare | sauce gribiche, it: salsa tartara, de: tartarsauce | sauce tartar | tatarensauce | tatarensoße, pt: molho tártaro, nl: tartaarsaus | ravigottesaus | ravigotesaus | ravigote, sv: tartarsås, pl: sos tatarski, cs: tatarská omáčka | tatarka | tatarská, ru: соус тартар, zh: 塔塔酱 | 他他汁 | 塔塔, ja: タルタルソース | タルタル, ko: 타르타르소스 | 타르 | 타르소스 | 타타르소스 | 탈탈소스, uk: соус тартар, bg: сос тартар, el: σως ταρτάρ | σάλτσα ταρτάρ, ar: صوص تارتار | تارتار | طرطار, he: רוטב טרטר | איולי טרטר, hi: टार्टर सॉस, th: ทาร์ทาร์ซอส | ซอสทาร์ทาร์ | ทาทาร์, tr: tartar sos, vi: sốt tartar, id: saus tartar }
 
 remoulade:
   role: sauce
@@ -119,7 +119,7 @@ vinaigrette:
   defining: olive oil 55, vinegar 22
   usual: water 12, dijon mustard 5, shallot 3, sugar 2, salt 1.3
   occasional: honey
-  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret | vinegrette | vinegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד, zh: 油醋汁, ja: ビネグレット | ラビゴットソース | ラビゴット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta, tr: vinegret, pt: à campanha }
+  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret | vinegrette | vinegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד | ויניגרייט, zh: 油醋汁, ja: ビネグレット | ラビゴットソース | ラビゴット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta, tr: vinegret, pt: à campanha }
 
 balsamic vinaigrette:
   role: sauce
@@ -267,7 +267,7 @@ guacamole:
   serving: 60
   defining: avocado 80
   usual: onion 7, tomato 6, lime juice 4, cilantro 2, jalapeño 1, salt 0.9
-  names: { en: guac | smashed avo, es: guasacaca, ru: гуакамоле, bg: гуакамоле, el: γουακαμόλε, ar: جواكامولي, he: גוואקמולי, zh: 牛油果酱, ja: ワカモレ, ko: 과카몰리, sv: avokadoröra }
+  names: { en: guac | smashed avo, es: guasacaca, ru: гуакамоле, bg: гуакамоле, el: γουακαμόλε | κουακαμόλε, ar: جواكامولي, he: גוואקמולי, zh: 牛油果酱, ja: ワカモレ, ko: 과카몰리, sv: avokadoröra }
 
 queso dip:
   role: sauce
@@ -334,7 +334,7 @@ taramasalata:
   defining: fish roe 18, vegetable oil 45
   usual: bread 22, lemon juice 8, onion 5
   occasional: almond
-  names: { en: taramosalata | tarama, bg: тарама хайвер, el: ταραμοσαλάτα | ταραμάς }
+  names: { en: taramosalata | tarama, bg: тарама хайвер, el: ταραμοσαλάτα | ταραμάς, he: איקרא }
 
 skordalia:
   role: sauce
@@ -342,7 +342,7 @@ skordalia:
   defining: garlic 6, olive oil 24
   usual: potato 55, bread 10, vinegar 4, salt 1
   occasional: walnut, almond
-  names: { el: σκορδαλιά, bg: скордалия }
+  names: { el: σκορδαλιά, bg: скордалия, he: סקורדליה | סקורדלייה }
 
 tirokafteri:
   role: sauce

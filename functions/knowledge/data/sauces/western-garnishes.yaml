@@ -44,14 +44,14 @@ balsamic glaze:
   serving: 12
   defining: balsamic vinegar 80
   usual: sugar 20
-  names: { en: balsamic reduction | balsamic drizzle | balsamic syrup, he: בלסמי מצומצם }
+  names: { en: balsamic reduction | balsamic drizzle | balsamic syrup, he: בלסמי מצומצם, ru: крем бальзамик | бальзамический крем }
 
 tonnato sauce:
   role: sauce
   serving: 40
   defining: canned tuna 35
   usual: mayonnaise 52, anchovy 4, caper 4, lemon juice 5
-  names: { en: tonnato }
+  names: { en: tonnato, ru: тоннато }
 
 anchoïade:
   role: sauce

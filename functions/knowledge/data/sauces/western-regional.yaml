@@ -76,7 +76,7 @@ roux:
   serving: 15
   defining: wheat flour 50
   usual: butter 50
-  names: { de: mehlschwitze | einbrenne | gebunden | einbrenn, pl: zasmażka, cs: jíška, bg: запръжка, en: beurre manié }
+  names: { de: mehlschwitze | einbrenne | gebunden | einbrenn, pl: zasmażka, cs: jíška, bg: запръжка, en: beurre manié, tr: meyane }
 
 egg and yogurt liaison:
   role: sauce
@@ -147,7 +147,7 @@ savoury dip:
   role: sauce
   serving: 50
   usual: sour cream 42, mayonnaise 34, cream cheese 16, onion 6, salt 0.6
-  names: { en: creamy dip, de: currydip | gurkendip | paprikadip | senfdip | meerrettichdip | zitronendip | limettendip | cocktaildip, bg: разядка | дип, el: ντιπ | αλοιφή, fr: tartinade }
+  names: { en: creamy dip, de: currydip | gurkendip | paprikadip | senfdip | meerrettichdip | zitronendip | limettendip | cocktaildip, bg: разядка | дип, el: ντιπ | αλοιφή, fr: tartinade, he: מתבלים | מתבלי }
 
 garlic dipping oil:
   role: fat
@@ -571,7 +571,7 @@ foam:
   generic: true
   usual: cream 45, vegetable stock 48, butter 7
   occasional: soy lecithin, egg white
-  names: { de: schaum | schäumchen, sv: skum, nl: schuim | schuimpje, it: spuma, pl: pianka | piana, es: espuma, bg: пяна, el: αφρός }
+  names: { de: schaum | schäumchen, sv: skum, nl: schuim | schuimpje, it: spuma, pl: pianka | piana, es: espuma, bg: пяна, el: αφρός, he: קציפה }
 
 stuvning:
   role: sauce
