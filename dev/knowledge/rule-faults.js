@@ -46,8 +46,15 @@ function foodsReferredTo({ senses, plates, habits, portions, claims, diets, type
     portions: {
       recipes: Object.values(portions.unnamed),
       keys: [
-        Object.keys({ ...portions.pieces, ...portions.atBreakfast }),
+        Object.keys({ ...portions.pieces, ...portions.atBreakfast, ...portions.breads }),
         portions.soldSingly,
+        portions.listedSingly,
+        portions.anyMeat,
+        portions.joints,
+        portions.childSized,
+        portions.grains,
+        portions.deli.dishes,
+        portions.deli.except,
         portions.neverEmpty,
         portions.assembled.dishes,
       ],

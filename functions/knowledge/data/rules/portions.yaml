@@ -18,7 +18,7 @@ breads: { english muffin: 60, bagel: 110, buttermilk biscuit: 80, croissant: 70,
 # The least meat in these, unless it is one of the exceptions or lies beside one.
 deli: { grams: 75, dishes: [sandwich, sub sandwich, wrap], except: [bacon, turkey bacon, sausage, egg, fish, shellfish] }
 # In a name, these take the weight of its bread away. Its allergens stay.
-breadless: [lettuce wrap, lettuce wrapped, lettuce bun, protein style, low carb, bunless, breadless, in a bowl, in a tub]
+breadless: [lettuce wrap, lettuce wrapped, lettuce bun, low carb, bunless, breadless, in a bowl]
 # A dish of this weight takes a named food's whole serving, and a lighter one less.
 fullPlate: 400
 # A soup takes this share of that.
