@@ -4,7 +4,7 @@ dishes:
     like: burger
     defining: american cheese 28, burger bun 75
     usual: ground beef 110, lettuce 14, tomato 23, onion 11, pickle 11, burger sauce 19, butter 2.8
-    names: { en: cheese burger, es: hamburguesa con queso, pt: cheeseburguer, nl: kaasburger, sv: ostburgare, ru: чизбургер, uk: чізбургер, bg: чийзбургер, el: τσίζμπεργκερ, ar: تشيز برجر | تشيز برغر, he: צ'יזבורגר, th: ชีสเบอร์เกอร์, zh: 芝士汉堡 | 吉士汉堡, ja: チーズバーガー, ko: 치즈버거, hi: चीज़बर्गर, tr: çizburger }
+    names: { en: cheese burger, es: hamburguesa con queso, pt: cheeseburguer, nl: kaasburger, sv: ostburgare, ru: чизбургер, uk: чізбургер, bg: чийзбургер, el: τσίζμπεργκερ, ar: تشيز برجر | تشيز برغر, he: צ'יזבורגר, th: ชีสเบอร์เกอร์, zh: 芝士汉堡 | 吉士汉堡 | 起司汉堡 | 奶酪汉堡, ja: チーズバーガー, ko: 치즈버거, hi: चीज़बर्गर, tr: çizburger }
 
   bacon cheeseburger:
     like: cheeseburger

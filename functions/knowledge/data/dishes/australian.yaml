@@ -36,7 +36,7 @@ dishes:
     defining: corn 130
     usual: wheat flour 42, egg 45, milk 35, vegetable oil 18, avocado 45, salt 2.5
     occasional: feta, sour cream
-    names: { en: sweetcorn fritters, vi: ngô chiên | bắp chiên | ngô chiên bơ }
+    names: { en: sweetcorn fritters, vi: ngô chiên | bắp chiên | ngô chiên bơ | ngô rán | bắp rán | ngô rán bơ }
 
   yeast extract toast:
     course: snack

@@ -185,7 +185,7 @@ dishes:
     defining: egg 55, pork sausage 75, breading 26
     usual: vegetable oil 11
     occasional: mustard
-    names: { pt: bolovo, en: nargis kebab | nargisi kofta, ja: スコッチエッグ, cs: pštrosí vejce, nl: vogelnestje, de: schottische eier }
+    names: { pt: bolovo, en: nargis kebab | nargisi kofta, ja: スコッチエッグ, cs: pštrosí vejce, nl: vogelnestje, de: schottische eier, zh: 苏格兰蛋 }
 
   sunday roast:
     course: main
@@ -201,7 +201,7 @@ dishes:
     defining: wheat flour 18, egg 20, milk 28
     usual: vegetable oil 7
     occasional: beef tallow
-    names: { en: yorkie | popover | yorkies | yorkshire pud | yorkshires | yorkie pud }
+    names: { en: yorkie | popover | yorkies | yorkshire pud | yorkshires | yorkie pud, id: puding yorkshire, zh: 约克郡布甸 }
 
   beef wellington:
     course: main

@@ -103,7 +103,7 @@ dishes:
     method: stir-fried
     defining: rice vermicelli 260, curry powder 4
     usual: shrimp 45, char siu 45, egg 45, bean sprouts 40, bell pepper 30, onion 25, vegetable oil 25, soy sauce 10, sesame oil 2
-    names: { en: singapore fried noodles | singapore rice noodles | singapore mei fun | singapore vermicelli | singapore street noodles | singapore style noodles, zh: 星洲炒米 | 星洲炒米粉 | 星洲米粉 | 星米 | 星洲米 | 厦门炒米, ms: bihun singapore | bihun singapura | bihun goreng singapore | mihun singapore | mee hoon singapore | mihun goreng singapore, hi: सिंगापुरी नूडल्स, nl: mihoen singapore | singapore mihoen }
+    names: { en: singapore fried noodles | singapore rice noodles | singapore mei fun | singapore vermicelli | singapore street noodles | singapore style noodles, zh: 星洲炒米 | 星洲炒米粉 | 星洲米粉 | 星米 | 星洲米 | 厦门炒米, ms: bihun singapore | bihun singapura | bihun goreng singapore | mihun singapore | mee hoon singapore | mihun goreng singapore | mihun singapura | mee hoon singapura | mee hoon goreng singapore | mi hoon singapore, hi: सिंगापुरी नूडल्स, nl: mihoen singapore | singapore mihoen }
   braised e-fu noodles:
     course: main
     method: stir-fried
@@ -133,7 +133,7 @@ dishes:
     method: boiled
     defining: egg noodles 160, wonton wrapper 35
     usual: shrimp 50, ground pork 35, superior stock 340, dried fish 2, soy sauce 6, sesame oil 2
-    names: { en: wonton noodles | wonton mein, vi: mì hoành thánh | mì vằn thắn | mỳ vằn thắn | mì sủi cảo, zh: 云吞面 | 馄饨面, ja: ワンタンメン | ワンタン麺 }
+    names: { en: wonton noodles | wonton mein, vi: mì hoành thánh | mì vằn thắn | mỳ vằn thắn | mì sủi cảo | mỳ hoành thánh | mỳ sủi cảo, zh: 云吞面 | 馄饨面, ja: ワンタンメン | ワンタン麺 }
   wonton soup:
     course: soup
     method: boiled
@@ -202,7 +202,7 @@ dishes:
     method: baked
     defining: pork chop 130, egg fried rice 270
     usual: tomato sauce 100, cheese 30, wheat flour 10, vegetable oil 10
-    names: { zh: 焗猪扒饭 }
+    names: { zh: 焗猪扒饭 | 焗猪排饭 }
   hong kong baked rice:
     course: main
     method: baked
@@ -280,7 +280,7 @@ dishes:
     defining: daikon 110, rice flour 38
     usual: chinese sausage 14, dried shrimp 5, vegetable oil 12, wheat starch 5, salt 1.4
     occasional: soy sauce
-    names: { en: lo bak go | radish cake, zh: 萝卜糕 | 大根餅 }
+    names: { en: lo bak go | radish cake, zh: 萝卜糕 | 大根餅, ms: kek lobak }
   taro dumpling:
     course: starter
     method: deep-fried
@@ -332,7 +332,7 @@ dishes:
     defining: crystal dumpling wrapper 60
     usual: ground pork 32, peanut 12, jicama 22, dried shrimp 4, garlic chives 8, soy sauce 4
     occasional: celery
-    names: { en: fun guo, zh: 潮州粉果 | 粉果 }
+    names: { en: fun guo, zh: 潮州粉果 | 粉果 | 潮州粉粿 | 粉粿 }
   ham sui gok:
     course: starter
     method: deep-fried
@@ -559,7 +559,7 @@ dishes:
     defining: bread 75, pork chop 100
     usual: butter 6, soy sauce 6, vegetable oil 7
     occasional: egg, mayonnaise
-    names: { zh: 猪扒包 }
+    names: { zh: 猪扒包 | 猪排包 }
   hong kong lemon tea:
     course: drink
     defining: tea 280, lemon 25
@@ -605,7 +605,7 @@ dishes:
     defining: shrimp 65, wonton wrapper 30, vegetable oil 14
     usual: mayonnaise 22, lard 5, sesame oil 1
     occasional: celery
-    names: { zh: 明虾角 | 虾角 | 沙律虾角 | 沙律明虾角 | 沙律海鲜卷 }
+    names: { zh: 明虾角 | 虾角 | 沙律虾角 | 沙律明虾角 | 沙律海鲜卷 | 沙拉海鲜卷 | 色拉海鲜卷 }
 
   seafood in a fried nest:
     course: main
@@ -642,7 +642,7 @@ dishes:
     course: snack
     defining: bread 70, peanut butter 22, condensed milk 20
     usual: butter 6
-    names: { zh: 奶酱多 | 奶酱多士 }
+    names: { zh: 奶酱多 | 奶酱多士 | 奶酱吐司 }
 
   fried peanut dumplings:
     course: dessert
@@ -657,7 +657,7 @@ dishes:
     defining: fruit 220
     usual: mayonnaise 32
     occasional: yogurt, condensed milk
-    names: { zh: 水果沙拉 | 水果色拉 | 杂果沙律 | 鲜果沙律 }
+    names: { zh: 水果沙拉 | 水果色拉 | 杂果沙律 | 鲜果沙律 | 水果沙律 | 杂果沙拉 | 杂果色拉 | 鲜果沙拉 | 鲜果色拉 }
 
   sweetcorn sauce rice:
     course: main
@@ -786,7 +786,7 @@ dishes:
     defining: mayonnaise 40
     usual: shrimp 160, starch batter 35, vegetable oil 18, pineapple 30
     occasional: condensed milk, walnut
-    names: { zh: 沙律虾 | 沙律虾球 | 沙拉虾球 | 沙拉虾 | 芥末虾球 | 蜜桃虾 | 蜜桃虾球 | 奶油虾球 | 富贵虾球 | 果律虾球 | 果律虾, id: udang mayonaise | udang mayones | udang mayo | udang mayonnaise | udang saus mayonaise | udang saus mayones | udang goreng mayonaise | udang salad }
+    names: { zh: 沙律虾 | 沙律虾球 | 沙拉虾球 | 沙拉虾 | 芥末虾球 | 蜜桃虾 | 蜜桃虾球 | 奶油虾球 | 富贵虾球 | 果律虾球 | 果律虾 | 色拉虾 | 色拉虾球, id: udang mayonaise | udang mayones | udang mayo | udang mayonnaise | udang saus mayonaise | udang saus mayones | udang goreng mayonaise | udang salad | udang saos mayonaise | udang saos mayones }
 
   salad cream ribs:
     course: main
@@ -794,7 +794,7 @@ dishes:
     defining: pork ribs 200, mayonnaise 40
     usual: starch batter 30, soy sauce 5, vegetable oil 15
     occasional: condensed milk
-    names: { zh: 沙律骨 | 沙拉骨 | 沙律排骨 | 沙拉排骨 }
+    names: { zh: 沙律骨 | 沙拉骨 | 沙律排骨 | 沙拉排骨 | 色拉排骨 }
 
   red rice roll:
     course: starter
@@ -810,7 +810,7 @@ dishes:
     method: stewed
     defining: pig trotter 190, black vinegar 70, ginger 35
     usual: egg 50, brown sugar 20
-    names: { zh: 猪脚姜 | 猪脚姜醋 | 姜醋猪脚 }
+    names: { zh: 猪脚姜 | 猪脚姜醋 | 姜醋猪脚 | 猪手姜 | 姜醋猪蹄 | 姜醋猪手 }
 
   five-nut mooncake:
     course: dessert

@@ -780,7 +780,7 @@ dishes:
     main: shrimp
     defining: salted egg sauce 40
     usual: shrimp 160, starch batter 35, vegetable oil 18
-    names: { zh: 咸蛋黄焗 | 黄金焗 | 黄金虾 | 黄金虾球 | 黄金炒, vi: chiên trứng muối | rang trứng muối | lắc trứng muối | chiên hoàng bào | sốt hoàng bào }
+    names: { zh: 咸蛋黄焗 | 黄金焗 | 黄金虾 | 黄金虾球 | 黄金炒, vi: chiên trứng muối | rang trứng muối | lắc trứng muối | chiên hoàng bào | sốt hoàng bào | rán trứng muối }
   salted fish and tofu pot:
     course: main
     method: stewed

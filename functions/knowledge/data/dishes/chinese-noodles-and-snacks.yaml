@@ -401,7 +401,7 @@ dishes:
     defining: wheat flour 26
     usual: lotus seed paste 70, golden syrup 14, peanut oil 6, salted egg 14
     occasional: walnut, sesame, almond
-    names: { en: moon cake, vi: bánh trung thu, zh: 月饼, ja: 月餅, ms: kuih bulan, nl: maankoek, th: ขนมไหว้พระจันทร์ }
+    names: { en: moon cake, vi: bánh trung thu, zh: 月饼, ja: 月餅, ms: kuih bulan | kueh bulan, nl: maankoek, th: ขนมไหว้พระจันทร์ }
   pumpkin rice cakes:
     course: dessert
     method: pan-fried

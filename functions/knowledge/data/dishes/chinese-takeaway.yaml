@@ -22,14 +22,15 @@ dishes:
     main: chicken
     defining: chicken 235, sesame 8
     usual: general tso sauce 105, starch batter 70, vegetable oil 37, honey 12
-    names: { en: honey sesame chicken, zh: 芝麻鸡, id: ayam goreng wijen | ayam madu wijen | ayam wijen | ayam saus wijen }
+    names: { en: honey sesame chicken, zh: 芝麻鸡, id: ayam goreng wijen | ayam madu wijen | ayam wijen | ayam saus wijen | ayam saos wijen }
   chinese lemon chicken:
     course: main
     method: deep-fried
     defining: chicken breast 190, lemon juice 28
     usual: starch batter 55, vegetable oil 28, sugar 32, water 50, salt 2.1
     occasional: soy sauce, sesame
-    names: { zh: 柠檬鸡 | 西柠鸡, es: pollo al limón chino | pollo con salsa de limón, id: ayam saus lemon | ayam saos lemon | ayam lemon | ayam goreng saus lemon, ms: ayam lemon | ayam masak lemon | ayam sos lemon }
+    main: chicken
+    names: { zh: 柠檬鸡 | 西柠鸡, es: pollo al limón chino | pollo con salsa de limón, id: ayam saus lemon | ayam saos lemon | ayam lemon | ayam goreng saus lemon | ayam goreng saos lemon, ms: ayam lemon | ayam masak lemon | ayam sos lemon }
   beef and broccoli:
     course: main
     method: stir-fried
@@ -175,7 +176,7 @@ dishes:
     defining: bread 50, shrimp 55
     usual: sesame 10, vegetable oil 22, egg white 8, soy sauce 2
     occasional: pork
-    names: { en: prawn toast | shrimp toast | prawn on toast, th: ขนมปังหน้ากุ้ง, zh: 虾多士, es: tostada de gamba }
+    names: { en: prawn toast | shrimp toast | prawn on toast, th: ขนมปังหน้ากุ้ง, zh: 虾多士 | 虾吐司, es: tostada de gamba }
   salt and pepper squid:
     course: starter
     method: deep-fried

@@ -326,7 +326,7 @@ dishes:
     english: creamy black lentils
     defining: urad dal 150, butter 18, cream 26
     usual: kidney bean 28, tomato 55, ginger garlic paste 7, masala spices 3, water 50
-    names: { en: daal makhani | dal makhni | black dal | black daal | dal bukhara, hi: दाल मखनी | दाल बुखारा }
+    names: { en: daal makhani | dal makhni | black dal | black daal | dal bukhara, hi: दाल मखनी | दाल बुखारा, ko: 달마카니 | 달마크니 }
   kadhi:
     course: main
     method: stewed
@@ -613,7 +613,7 @@ dishes:
     english: whole wheat flatbread
     defining: atta dough 90
     usual: ghee 3
-    names: { en: chapati | chapatti | chappati | phulka | tandoori roti | tawa roti | rumali roti | roomali roti, ru: чапати, ar: شباتي, hi: रोटी | चपाती | फुलका | तंदूरी रोटी | तवा रोटी | रुमाली रोटी | फुल्का | रुमाली | रूमाली रोटी | खमीरी रोटी | पोली, ms: capati, ja: チャパティ, nl: chapathi }
+    names: { en: chapati | chapatti | chappati | phulka | tandoori roti | tawa roti | rumali roti | roomali roti, ru: чапати, ar: شباتي, hi: रोटी | चपाती | फुलका | तंदूरी रोटी | तवा रोटी | रुमाली रोटी | फुल्का | रुमाली | रूमाली रोटी | खमीरी रोटी | पोली, ms: capati, ja: チャパティ, nl: chapathi, ko: 차파티 | 로티 }
   missi roti:
     course: side
     method: pan-fried

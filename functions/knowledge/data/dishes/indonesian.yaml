@@ -11,7 +11,7 @@ dishes:
     defining: rice 290, vegetable oil 22
     usual: sweet soy sauce 18, egg 55, chicken 50, shallot 16, garlic 5, chili 5, shrimp paste 2, prawn crackers 8, cucumber 20, salt 2.9
     occasional: shrimp, oyster sauce, candlenut, dried anchovy, peanut
-    names: { de: nasi goreng, nl: nasi goreng | nasi, ru: наси горенг, id: nasi goreng | nasgor | magelangan | nasi mawut | mawut | nasigoreng | nasi grg | nasreng | ns goreng | ns grg, ms: nasi goreng | ng | n g, zh: 印尼炒饭, ja: ナシゴレン, ko: 나시고랭 | 나시고렝 }
+    names: { de: nasi goreng, nl: nasi goreng | nasi, ru: наси горенг, id: nasi goreng | nasgor | magelangan | nasi mawut | mawut | nasigoreng | nasi grg | nasreng | ns goreng | ns grg | sego goreng, ms: nasi goreng | ng | n g, zh: 印尼炒饭, ja: ナシゴレン, ko: 나시고랭 | 나시고렝 }
   mie goreng:
     course: main
     method: stir-fried
@@ -27,13 +27,13 @@ dishes:
     english: fried rice vermicelli
     defining: rice vermicelli 240
     usual: egg noodles 0
-    names: { en: fried bee hoon, id: bihun goreng | soun goreng | sohun goreng | mie lethek | mi lethek | bakmi lethek, ms: bihun goreng | mee hoon goreng | mihun goreng }
+    names: { en: fried bee hoon, id: bihun goreng | soun goreng | sohun goreng | mie lethek | mi lethek | bakmi lethek, ms: bihun goreng | mee hoon goreng | mihun goreng | mi hoon goreng }
   kwetiau goreng:
     like: mie goreng
     english: fried flat rice noodles
     defining: rice noodles 260
     usual: egg noodles 0, bean sprouts 30
-    names: { id: kwetiau goreng | kwetiaw goreng | mie tiaw goreng | mie tiaw, ms: kuey teow goreng | kuetiau goreng | kuey tiaw goreng | koay teow goreng | kue teow goreng }
+    names: { id: kwetiau goreng | kwetiaw goreng | mie tiaw goreng | mie tiaw | mi tiaw goreng | mi tiaw, ms: kuey teow goreng | kuetiau goreng | kuey tiaw goreng | koay teow goreng | kue teow goreng }
   mie ayam:
     course: main
     method: boiled
@@ -41,7 +41,7 @@ dishes:
     defining: egg noodles 200, chicken 75
     usual: sweet soy sauce 16, choy sum 40, chicken stock 160, chicken fat 9, bumbu 10, soy sauce 6
     occasional: sesame oil, oyster sauce
-    names: { id: mie ayam | mi ayam | bakmi ayam | mie yamin | mie pangsit | yamin | yamien | cwie mie | cwimie | pangsit mie | miayam | yammie | yamie | yammi }
+    names: { id: mie ayam | mi ayam | bakmi ayam | mie yamin | mie pangsit | yamin | yamien | cwie mie | cwimie | pangsit mie | miayam | yammie | yamie | yammi | mi yamin | mi pangsit | bakmi pangsit | pangsit mi | pangsit bakmi, ms: mee ayam }
   mie rebus:
     course: main
     method: boiled
@@ -49,7 +49,7 @@ dishes:
     english: Javanese noodle soup
     defining: egg noodles 220
     usual: chicken stock 330, egg 50, chicken 40, cabbage 45, bumbu 18, sweet soy sauce 8
-    names: { id: mie rebus | mi rebus | mie godog | bakmi jawa | mie tek tek | bakmi godog | mie nyemek | mie jawa | mie sop | miso medan | mie tektek | mie dok dok | mie gomak }
+    names: { id: mie rebus | mi rebus | mie godog | bakmi jawa | mie tek tek | bakmi godog | mie nyemek | mie jawa | mie sop | miso medan | mie tektek | mie dok dok | mie gomak | bakmi rebus | mi godog | mi jawa | mi tek tek | bakmi tek tek | mi nyemek | bakmi nyemek | mi sop | mie sup | mi tektek | bakmi tektek }
   mie aceh:
     like: mie goreng
     main: beef
@@ -57,7 +57,7 @@ dishes:
     defining: curry powder 4
     usual: bumbu 28, beef 60, chicken 0
     occasional: peanut
-    names: { id: mie aceh }
+    names: { id: mie aceh | mi aceh | bakmi aceh }
   bakso:
     course: main
     method: boiled
@@ -83,7 +83,7 @@ dishes:
     defining: beef 105, coconut milk 130
     usual: milk 80, beef stock 170, bumbu 26, potato 45, tomato 30, fried onion 4
     occasional: offal, sweet soy sauce, ghee, egg
-    names: { id: soto betawi | soto tangkar | sop kaki kambing | sop kaki }
+    names: { id: soto betawi | soto tangkar | sop kaki kambing | sop kaki | sup kaki kambing | sup kaki }
   coto makassar:
     course: main
     method: stewed
@@ -243,7 +243,7 @@ dishes:
     defining: chili 32
     usual: egg 110, shallot 22, tomato 25, vegetable oil 20, sugar 4, salt 2
     occasional: shrimp paste, candlenut
-    names: { id: balado | belado | sambalado | sambal lado | bumbu merah | masak habang, ms: berlada, nl: blado | belado }
+    names: { id: balado | belado | sambalado | sambal lado | bumbu merah | masak habang | sambel lado, ms: berlada, nl: blado | belado }
   rica-rica:
     course: main
     method: stir-fried
@@ -310,7 +310,7 @@ dishes:
     defining: beef 75, tongue 45
     usual: bumbu 30, rice flour 16, beef stock 130, rice cake 100, fried onion 4
     occasional: peanut
-    names: { id: sate padang }
+    names: { id: sate padang | satai padang, ms: satay padang }
   sate lilit:
     course: starter
     method: grilled
@@ -320,7 +320,7 @@ dishes:
     defining: white fish 115, coconut 24
     usual: bumbu 24, palm sugar 4, shrimp paste 1
     occasional: egg, peanut
-    names: { id: sate lilit }
+    names: { id: sate lilit | satai lilit, ms: satay lilit }
   sate taichan:
     course: starter
     method: grilled
@@ -359,7 +359,7 @@ dishes:
     english: tofu omelette with peanut sauce
     defining: tofu 110, egg 100
     usual: satay sauce 55, sweet soy sauce 12, bean sprouts 35, vegetable oil 20, shrimp paste 4
-    names: { id: tahu telur | tahu telor | tahu tek }
+    names: { id: tahu telur | tahu telor | tahu tek, ms: taufu telur }
   urap:
     course: side
     method: boiled
@@ -411,7 +411,7 @@ dishes:
     defining: fried tofu 75
     usual: wheat flour 22, bean sprouts 22, carrot 14, vegetable oil 11, salt 1
     occasional: dried shrimp
-    names: { id: tahu isi | tahu crispy | gehu | tahu berontak | tahu jeletot | tahu mercon | tahu susur | tahu pedas | tahu hot | tahu bunting | tahu setan | tahu petir | tahu huhah | tahu jontor | tahu granat | tahu sumpel, ms: tauhu sumbat }
+    names: { id: tahu isi | tahu crispy | gehu | tahu berontak | tahu jeletot | tahu mercon | tahu susur | tahu pedas | tahu hot | tahu bunting | tahu setan | tahu petir | tahu huhah | tahu jontor | tahu granat | tahu sumpel | tahu pedes, ms: tauhu sumbat | tahu sumbat | taufu sumbat }
   bakwan:
     course: snack
     method: deep-fried
@@ -440,14 +440,14 @@ dishes:
     defining: rice 230
     usual: chicken 85, tempe orek 40, egg 35, vegetable 60, sambal 18, bumbu 14, vegetable oil 10, peanut 6, salt 1.8
     occasional: prawn crackers, dried anchovy
-    names: { nl: nasi rames | nasi tjampoer, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg | nasi megono | nasi bogana | nasi balap | nasi balap puyung | nasi berkat | sego berkat | nasi besek | nasi jotos | nasi ambengan | nasi bancakan | nasi punel | nasi serpang, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
+    names: { nl: nasi rames | nasi tjampoer, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg | nasi megono | nasi bogana | nasi balap | nasi balap puyung | nasi berkat | sego berkat | nasi besek | nasi jotos | nasi ambengan | nasi bancakan | nasi punel | nasi serpang | sego campur | sego kotak | sego bungkus | sego ulam | sego besek | sego berlauk, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
   nasi padang:
     course: main
     english: rice with Padang curries
     defining: rice 240, rendang 110
     usual: gulai 90, leafy greens 45, sambal ijo 20
     occasional: egg
-    names: { id: nasi padang }
+    names: { id: nasi padang | sego padang }
   nasi uduk:
     course: main
     method: steamed
@@ -460,7 +460,7 @@ dishes:
     like: nasi uduk
     english: turmeric coconut rice
     defining: turmeric 1.5
-    names: { nl: nasi koening, id: nasi kuning | tumpeng | tumpeng mini }
+    names: { nl: nasi koening, id: nasi kuning | tumpeng | tumpeng mini | sego kuning }
   nasi liwet:
     course: main
     method: steamed
@@ -492,7 +492,7 @@ dishes:
     defining: rice 170, sayur lodeh 250
     usual: egg 50, prawn crackers 7, salt 2.3
     occasional: peanut
-    names: { id: lontong sayur | ketupat sayur | lontong cap gomeh | lontong cap go meh | kupat glabed, ms: lontong }
+    names: { id: lontong sayur | ketupat sayur | lontong cap gomeh | lontong cap go meh | kupat glabed | kupat sayur, ms: lontong }
   bubur ayam:
     course: main
     method: boiled
@@ -576,7 +576,7 @@ dishes:
     english: pandan crêpes with coconut
     defining: wheat flour 32, coconut 28, palm sugar 20
     usual: coconut milk 42, egg 14
-    names: { id: dadar gulung, ms: kuih ketayap | kuih dadar | ketayap | kuih tayap | kuih gulung, nl: dadar goeloeng }
+    names: { id: dadar gulung, ms: kuih ketayap | kuih dadar | ketayap | kuih tayap | kuih gulung | kueh dadar | kueh gulung, nl: dadar goeloeng }
   serabi:
     course: dessert
     method: pan-fried
@@ -611,7 +611,7 @@ dishes:
     english: shaved ice with fruit and jelly
     defining: ice 160
     usual: grass jelly 40, avocado 30, jackfruit 25, coconut 20, condensed milk 28, syrup 26
-    names: { id: es campur | es teler | es buah | sop buah | es doger | es oyen | es goyobod | es selendang mayang | selendang mayang | sop durian | es kacang merah | es shanghai | es durian | es sinar garut }
+    names: { id: es campur | es teler | es buah | sop buah | es doger | es oyen | es goyobod | es selendang mayang | selendang mayang | sop durian | es kacang merah | es shanghai | es durian | es sinar garut | sup buah | sup durian }
   es teh manis:
     course: drink
     english: sweet iced tea
@@ -661,7 +661,7 @@ dishes:
     english: soup
     usual: chicken stock 330, chicken 60, choy sum 35, fried onion 4, garlic 4, soy sauce 6
     occasional: egg, celery, candlenut
-    names: { id: kuah | sop | sayur sop | sayur bening, ms: kuah | thng }
+    names: { id: kuah | sop | sayur sop | sayur bening | sayur sup, ms: kuah | thng }
   krengsengan:
     course: main
     method: stir-fried
@@ -793,7 +793,7 @@ dishes:
     defining: egg noodles 200
     usual: vegetable oil 30, chicken 70, shrimp 30, vegetable 110, chicken stock 120, oyster sauce 12, soy sauce 8
     occasional: sesame oil, fish ball
-    names: { id: ifumie | i fu mie | ifu mie | ifumi | tamie | mie kering | mie titi }
+    names: { id: ifumie | i fu mie | ifu mie | ifumi | tamie | mie kering | mie titi | mi kering | bakmi kering }
   sapo tahu:
     course: main
     method: stewed
@@ -801,7 +801,7 @@ dishes:
     english: egg tofu in a clay pot
     defining: egg tofu 150
     usual: chicken 60, shrimp 30, vegetable 110, chicken stock 100, oyster sauce 14, sesame oil 2, vegetable oil 18
-    names: { id: sapo tahu | sapo | tahu hotplate | tahu hot plate | tofu hotplate, ms: tauhu sizzling | sizzling tauhu | tauhu hotplate | tauhu claypot }
+    names: { id: sapo tahu | sapo | tahu hotplate | tahu hot plate | tofu hotplate, ms: tauhu sizzling | sizzling tauhu | tauhu hotplate | tauhu claypot | tahu sizzling | taufu sizzling | sizzling tahu | sizzling taufu | taufu hotplate | tahu claypot | taufu claypot | tauhu hot plate | taufu hot plate }
   nasi bakar:
     course: main
     method: grilled
@@ -820,7 +820,7 @@ dishes:
     defining: rice 220
     usual: chicken 120, fried tofu 35, tempeh 35, sambal 25, bumbu 12, cucumber 40, vegetable oil 14
     occasional: dried fish
-    names: { id: nasi tutug oncom | nasi tempong | sego tempong | nasi jamblang | sego sambel | nasi cokot | nasi timbel }
+    names: { id: nasi tutug oncom | nasi tempong | sego tempong | nasi jamblang | sego sambel | nasi cokot | nasi timbel | sego tutug oncom | sego sambal | nasi sambel }
   nasi kucing:
     course: snack
     english: small rice parcel
@@ -842,7 +842,7 @@ dishes:
     english: rice with stir-fried egg and sausage
     defining: rice 220, egg 55
     usual: sausage 40, bouncy beef ball 35, chicken 35, sweet soy sauce 14, oyster sauce 8, cabbage 35, vegetable oil 16
-    names: { id: nasi gila }
+    names: { id: nasi gila | sego gila }
   internet noodles:
     like: maggi soup
     english: instant noodles with egg and corned beef
@@ -863,7 +863,7 @@ dishes:
     english: noodles in shrimp gravy
     defining: egg noodles 200, shrimp 50
     usual: coconut milk 80, shellfish stock 180, egg 50, bean sprouts 40, wheat flour 8
-    names: { id: mie celor | mie koba | mie belitung }
+    names: { id: mie celor | mie koba | mie belitung | mi belitung | bakmi belitung }
   mie pedas:
     course: main
     method: boiled
@@ -871,21 +871,21 @@ dishes:
     defining: egg noodles 190, chili 14
     usual: ground chicken 35, sweet soy sauce 12, vegetable oil 14, wonton wrapper 25, fried shallot 4, salt 1
     occasional: sesame oil, oyster sauce
-    names: { id: mie setan | mie iblis | mie pedas | mie level | mie jebew | mie chili oil | mie gacoan | mie jeletot }
+    names: { id: mie setan | mie iblis | mie pedas | mie level | mie jebew | mie chili oil | mie gacoan | mie jeletot | mi setan | bakmi setan | mi pedas | bakmi pedas | mie pedes | mi level | bakmi level | mi chili oil | bakmi chili oil | mi jeletot | bakmi jeletot }
   kupat tahu:
     course: main
     english: rice cake and tofu in peanut sauce
     defining: rice cake 170, fried tofu 80
     usual: satay sauce 70, bean sprouts 45, sweet soy sauce 12, prawn crackers 8
     occasional: egg
-    names: { id: tahu kupat | tahu gunting | lontong tahu | tahu gimbal | tipat cantok | doclang | nasi lengko | kupat tahu | tahu guling | tahu lontong | tahu acar | tahu masak | tahu tepo | tepo tahu | tahu bumbu | tahu kecap kacang }
+    names: { id: tahu kupat | tahu gunting | lontong tahu | tahu gimbal | tipat cantok | doclang | nasi lengko | kupat tahu | tahu guling | tahu lontong | tahu acar | tahu masak | tahu tepo | tepo tahu | tahu bumbu | tahu kecap kacang | tahu ketupat | ketupat tahu }
   tahu campur:
     course: main
     method: boiled
     english: tofu and beef soup with shrimp paste
     defining: fried tofu 70
     usual: beef 60, beef stock 250, egg noodles 60, shrimp paste 10, bean sprouts 40, lettuce 25, prawn crackers 8
-    names: { id: tahu campur | lontong mie }
+    names: { id: tahu campur | lontong mie | lontong mi }
   tahu gejrot:
     course: snack
     english: fried tofu in sweet chili vinegar
@@ -930,7 +930,7 @@ dishes:
     english: tapioca bites in egg
     defining: tapioca starch 40, egg 50
     usual: wheat flour 15, vegetable oil 12, chili powder 2
-    names: { id: cilor | maklor | telur gulung | telor gulung | papeda telur | cilung | papeda gulung }
+    names: { id: cilor | maklor | telur gulung | telor gulung | papeda telur | cilung | papeda gulung | papeda telor }
   tekwan:
     course: soup
     method: boiled
@@ -969,7 +969,7 @@ dishes:
     english: sour spiced broth
     usual: chicken 160, tomato 50, bumbu 20, water 180, tamarind 6, salt 1.7
     occasional: coconut milk, sweet soy sauce
-    names: { id: garang asem | asem asem | kuah asam }
+    names: { id: garang asem | asem asem | kuah asam | kuah asem }
   woku:
     course: main
     method: stewed
@@ -1070,7 +1070,7 @@ dishes:
     english: banana in green rice dough with syrup
     defining: banana 80, rice flour 30
     usual: coconut milk 90, syrup 25, condensed milk 18, wheat flour 12, ice 60
-    names: { id: pisang ijo | palu butung | es pisang ijo }
+    names: { id: pisang ijo | palu butung | es pisang ijo | pisang hijau }
   salad buah:
     course: dessert
     english: fruit in sweet mayonnaise with cheese
@@ -1088,7 +1088,7 @@ dishes:
     course: drink
     english: milk with egg, honey and ginger
     defining: milk 220, egg yolk 18, honey 18, ginger 6
-    names: { id: stmj | teh talua | teh telur | kopi talua }
+    names: { id: stmj | teh talua | teh telur | kopi talua | teh telor }
   wedang ronde:
     course: dessert
     method: boiled
@@ -1138,7 +1138,7 @@ dishes:
     english: fried chicken with rice
     defining: rice 220, chicken 150
     usual: salt 1.5
-    names: { id: nasi ayam goreng, ms: nasi ayam goreng | nasi lalap }
+    names: { id: nasi ayam goreng | sego lalap, ms: nasi ayam goreng | nasi lalap }
   nasi ayam bakar:
     like: bakar
     english: grilled chicken with rice
@@ -1302,7 +1302,7 @@ dishes:
     like: mie rebus
     english: noodles in thick dried-shrimp gravy
     usual: dried shrimp 5, water spinach 50, oyster sauce 8
-    names: { id: lomie | lo mie }
+    names: { id: lomie | lo mie | lo mi }
 
   selat solo:
     like: semur
@@ -1346,7 +1346,7 @@ dishes:
     english: shrimp balls in shredded pastry
     defining: shrimp 50, spring roll wrapper 30
     usual: ground chicken 50, egg 12, sesame oil 2, oyster sauce 4, vegetable oil 16
-    names: { id: udang rambutan | bola udang rambutan | ayam rambutan | bola rambutan | bakso rambutan | tahu rambutan }
+    names: { id: udang rambutan | bola udang rambutan | ayam rambutan | bola rambutan | bakso rambutan | tahu rambutan | baso rambutan }
 
   gohu ikan:
     course: starter
@@ -1362,7 +1362,7 @@ dishes:
     defining: tapioca starch 28, spanish mackerel 14
     usual: vegetable oil 8, egg 4
     occasional: shrimp paste, wheat flour
-    names: { id: kemplang | amplang | kerupuk ikan | getas | kerupuk palembang | kerupuk bangka | kerupuk basah | kerupuk kuku macan | kuku macan | kerupuk sanggul | kerupuk mawar }
+    names: { id: kemplang | amplang | kerupuk ikan | getas | kerupuk palembang | kerupuk bangka | kerupuk basah | kerupuk kuku macan | kuku macan | kerupuk sanggul | kerupuk mawar | krupuk ikan | krupuk palembang | krupuk bangka | krupuk basah }
 
   lontong balap:
     course: main
@@ -1428,7 +1428,7 @@ dishes:
     defining: rice flour 30, coconut milk 25
     usual: egg 12, sugar 10, vegetable oil 10, sesame 2
     occasional: wheat flour
-    names: { id: kembang goyang | kembang loyang | kue semprong | kue sapik | opak gambir, ms: kuih ros | kuih goyang | kuih rose | kuih sarang lebah }
+    names: { id: kembang goyang | kembang loyang | kue semprong | kue sapik | opak gambir, ms: kuih ros | kuih goyang | kuih rose | kuih sarang lebah | kueh goyang | kueh rose }
 
   kue bangkit:
     course: dessert
@@ -1453,7 +1453,7 @@ dishes:
     defining: chicken 130, egg 45
     usual: ground beef 50, breadcrumbs 15, milk 20, margarine 8, sweet soy sauce 6
     occasional: cheese
-    names: { id: ayam kodok | ayam isi }
+    names: { id: ayam kodok }
 
   udang keju:
     course: starter
@@ -1578,7 +1578,7 @@ dishes:
     defining: wheat flour 35, vegetable oil 14
     usual: egg 6, margarine 4, sugar 5
     occasional: sesame, milk
-    names: { id: kuping gajah | kue kuping gajah | untir untir | unthuk yuyu | kue akar kelapa | akar kelapa | biji ketapang | sus kering | kue pang pang | keripik bawang | keripik pangsit | cistik | cheese stick kering | kue gunting | kue garpu | ladrang, ms: batang buruk | kuih batang buruk | kuih gunting | kuih tiram | kuih telinga gajah | kuih pintal }
+    names: { id: kuping gajah | kue kuping gajah | untir untir | unthuk yuyu | kue akar kelapa | akar kelapa | biji ketapang | sus kering | kue pang pang | keripik bawang | keripik pangsit | cistik | cheese stick kering | kue gunting | kue garpu | ladrang | kripik bawang | kripik pangsit, ms: batang buruk | kuih batang buruk | kuih gunting | kuih tiram | kuih telinga gajah | kuih pintal }
 
   battered vegetables:
     course: snack
@@ -1607,7 +1607,7 @@ dishes:
     defining: rice 220
     usual: chicken 70, egg 45, mushroom 20, sweet soy sauce 12, sesame oil 3, chicken stock 80
     occasional: oyster sauce
-    names: { id: nasi tim }
+    names: { id: nasi tim | sego tim }
 
   bubur pedas:
     course: main
@@ -1615,7 +1615,7 @@ dishes:
     defining: rice 130, water 200
     usual: vegetable 110, coconut 15, peanut 12, dried anchovy 8, bumbu 12, sweet soy sauce 6
     occasional: beef, tofu
-    names: { id: bubur pedas | bubbor paddas }
+    names: { id: bubur pedas | bubbor paddas | bubur pedes }
 
   nasi telur:
     course: main
@@ -1639,14 +1639,14 @@ dishes:
     defining: tapioca starch 70, water 110
     usual: dried anchovy 12, bean sprouts 40, sweet soy sauce 10, vegetable oil 14
     occasional: egg, wheat flour, shrimp paste
-    names: { id: mie sagu | mi sagu }
+    names: { id: mie sagu | mi sagu, ms: mee sagu }
 
   sayur godog:
     course: side
     like: sayur lodeh
     english: vegetables in coconut broth with dried shrimp
     usual: dried shrimp 5
-    names: { id: sayur godog | sayur besan | sayur godok | sambal godog }
+    names: { id: sayur godog | sayur besan | sayur godok | sambal godog | sambel godog }
 
   ragit:
     course: main

@@ -21,7 +21,7 @@ dishes:
     generic: true
     usual: cream 45, vegetable stock 230, butter 10, wheat flour 10, onion 25, potato 35, salt 1, soup base 1
     occasional: chicken stock, crouton
-    names: { en: cream of vegetable soup | creamy soup | potage | velouté soup | vegetable bisque, es: sopa crema | crema de verduras, fr: velouté, it: vellutata, de: cremesuppe | rahmsuppe | schaumsuppe | kräutercremesuppe, pt: sopa creme | creme de legumes, nl: roomsoep | crèmesoep, sv: krämig soppa | crèmesoppa | blomkålssoppa | jordärtskockssoppa | broccolisoppa | purjolökssoppa | spenatsoppa | rotfruktssoppa | majssoppa, pl: zupa krem | krem z | zupa krem z, cs: krémová polévka | krémová | krém z, ru: крем-суп | суп-пюре, uk: крем-суп, bg: крем супа, el: σούπα βελουτέ | βελουτέ, tr: kremalı çorba, ar: شوربة كريمة, he: מרק קרם, hi: क्रीम सूप, th: ซุปครีม | ซุปข้าวโพด, vi: súp kem | súp khoai tây, id: sup krim | zuppa soup, ms: sup berkrim, zh: 浓汤 | 奶油汤 | 忌廉汤 | 玉米浓汤 | 酥皮浓汤, ja: ポタージュ | クリームスープ | コーンスープ, ko: 크림수프 | 크림스프 | 옥수수스프 | 콘스프 | 감자스프 | 브로콜리스프 | 쇠고기스프 | 야채스프 | 옥수수수프 | 감자수프 | 브로콜리수프 | 스프 }
+    names: { en: cream of vegetable soup | creamy soup | potage | velouté soup | vegetable bisque, es: sopa crema | crema de verduras, fr: velouté, it: vellutata, de: cremesuppe | rahmsuppe | schaumsuppe | kräutercremesuppe, pt: sopa creme | creme de legumes, nl: roomsoep | crèmesoep, sv: krämig soppa | crèmesoppa | blomkålssoppa | jordärtskockssoppa | broccolisoppa | purjolökssoppa | spenatsoppa | rotfruktssoppa | majssoppa, pl: zupa krem | krem z | zupa krem z, cs: krémová polévka | krémová | krém z, ru: крем-суп | суп-пюре, uk: крем-суп, bg: крем супа, el: σούπα βελουτέ | βελουτέ, tr: kremalı çorba, ar: شوربة كريمة, he: מרק קרם, hi: क्रीम सूप, th: ซุปครีม | ซุปข้าวโพด, vi: súp kem | súp khoai tây, id: sup krim | zuppa soup, ms: sup berkrim, zh: 浓汤 | 奶油汤 | 忌廉汤 | 玉米浓汤 | 酥皮浓汤, ja: ポタージュ | クリームスープ | コーンスープ, ko: 크림수프 | 크림스프 | 옥수수스프 | 콘스프 | 감자스프 | 브로콜리스프 | 쇠고기스프 | 야채스프 | 옥수수수프 | 감자수프 | 브로콜리수프 | 스프 | 콘수프 | 쇠고기수프 }
 
   broth:
     course: soup
@@ -46,7 +46,7 @@ dishes:
     defining: bread 100
     usual: lettuce 15, tomato 30, butter 4, mayonnaise 15, dough improver 0.5, salt 0.8
     occasional: cheese, mustard
-    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw | sanga | sambo | sarny, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo | bocatín | bocatines | flautín | entrepán | entrepanes | entrepà | sanwich | sánduche | sandwiche | lonche | ave palta | ave mayo | ave pimentón | churrasco italiano | churrasco palta | lomito italiano | mechada italiana | minutejo, fr: sandwich, it: panino | tramezzino | panuozzo | sfilatino | pane cunzato, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango | buraco quente | podrão, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit | sandivich | sandöviç, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช | แซนวิส | แซนด์วิส, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
+    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw | sanga | sambo | sarny, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo | bocatín | bocatines | flautín | entrepán | entrepanes | entrepà | sanwich | sánduche | sandwiche | lonche | ave palta | ave mayo | ave pimentón | churrasco italiano | churrasco palta | lomito italiano | mechada italiana | minutejo, fr: sandwich, it: panino | tramezzino | panuozzo | sfilatino | pane cunzato, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango | buraco quente | podrão, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit | sandivich | sandöviç, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช | แซนวิส | แซนด์วิส, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých | bánh mỳ kẹp, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
 
   toasted sandwich:
     course: main
@@ -386,7 +386,7 @@ dishes:
     defining: potato 150
     usual: mayonnaise 35, egg 18, onion 10, pickle 10, celery 8, mustard 4
     occasional: sour cream
-    names: { es: ensalada de patata | ensalada de papa | ensalada alemana | ensaladilla alemana, fr: salade de pommes de terre, it: insalata di patate, pt: salada de batata | salada de maionese, nl: aardappelsalade, sv: potatissallad, pl: sałatka ziemniaczana, cs: bramborový salát, ru: картофельный салат, zh: 土豆沙拉, ja: ポテトサラダ | ポテサラ, ko: 감자샐러드, tr: patates salatası, ar: سلطة بطاطا | سلطة بطاطس, he: סלט תפוחי אדמה, th: สลัดมันฝรั่ง, uk: картопляний салат, el: πατατοσαλάτα }
+    names: { es: ensalada de patata | ensalada de papa | ensalada alemana | ensaladilla alemana, fr: salade de pommes de terre, it: insalata di patate, pt: salada de batata | salada de maionese, nl: aardappelsalade, sv: potatissallad, pl: sałatka ziemniaczana, cs: bramborový salát, ru: картофельный салат, zh: 土豆沙拉 | 土豆沙律 | 土豆色拉 | 洋芋沙拉, ja: ポテトサラダ | ポテサラ, ko: 감자샐러드, tr: patates salatası, ar: سلطة بطاطا | سلطة بطاطس, he: סלט תפוחי אדמה, th: สลัดมันฝรั่ง, uk: картопляний салат, el: πατατοσαλάτα }
 
   coleslaw:
     course: side
@@ -394,7 +394,7 @@ dishes:
     defining: cabbage 85
     usual: mayonnaise 19, carrot 15, vinegar 4, sugar 5, salt 0.5
     occasional: buttermilk
-    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col | ensalada americana, fr: salade de chou, nl: koolsla | koolsalade, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو, he: קולסלו | קולסלאו | קולסלואו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉, ms: coselaw | koleslo | colslaw | coleslow }
+    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col | ensalada americana, fr: salade de chou, nl: koolsla | koolsalade, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو, he: קולסלו | קולסלאו | קולסלואו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉 | 卷心菜色拉, ms: coselaw | koleslo | colslaw | coleslow }
 
   side salad:
     course: side
@@ -476,7 +476,7 @@ dishes:
     like: cream soup
     defining: mushroom 90
     usual: vegetable stock 180, potato 0
-    names: { en: cream of mushroom | cream of mushroom soup | mushroom bisque, es: crema de champiñones, de: pilzsuppe | champignoncremesuppe | schwammerlsuppe, nl: champignonsoep, pl: zupa grzybowa | zupa pieczarkowa | pieczarkowa, cs: houbová polévka, ru: грибной суп, uk: грибна юшка, bg: гъбена супа, zh: 蘑菇汤, ko: 양송이수프 | 양송이스프, tr: mantar çorbası, ar: شوربة فطر | شوربة مشروم, he: מרק פטריות, hi: मशरूम सूप, th: ซุปเห็ด, sv: svampsoppa | kantarellsoppa | champinjonsoppa, ms: sup cendawan }
+    names: { en: cream of mushroom | cream of mushroom soup | mushroom bisque, es: crema de champiñones, de: pilzsuppe | champignoncremesuppe | schwammerlsuppe, nl: champignonsoep, pl: zupa grzybowa | zupa pieczarkowa | pieczarkowa, cs: houbová polévka, ru: грибной суп, uk: грибна юшка, bg: гъбена супа, zh: 蘑菇汤, ko: 양송이수프 | 양송이스프, tr: mantar çorbası, ar: شوربة فطر | شوربة مشروم, he: מרק פטריות, hi: मशरूम सूप, th: ซุปเห็ด, sv: svampsoppa | kantarellsoppa | champinjonsoppa, ms: sup cendawan, id: sop cendawan }
 
   pumpkin soup:
     course: soup

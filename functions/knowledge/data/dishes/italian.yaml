@@ -319,7 +319,7 @@ dishes:
     method: boiled
     defining: spaghetti 240, bolognese sauce 210
     usual: parmesan 14, olive oil 6
-    names: { en: bolognese | spag bol | bolognaise, es: boloñesa | espaguetis a la boloñesa, fr: bolognaise, it: bolognese | alla bolognese, de: pasta asciutta, pt: bolonhesa | à bolonhesa, pl: spaghetti bolońskie, cs: boloňské špagety, ru: болоньезе, uk: болоньєзе, bg: болонезе, el: μπολονέζ | μακαρόνια με κιμά, tr: bolonez, ar: بولونيز, he: בולונז, th: โบโลเนส | โบลองเนส, vi: mì ý sốt bò bằm | mỳ ý sốt bò bằm | mì ý bò bằm | mỳ ý bò băm | mỳ ý sốt bò băm, zh: 肉酱意面 | 肉酱意粉 | 意大利肉酱面, ja: ボロネーゼ | ミートスパ | ミートソーススパゲティ, ko: 볼로네제 }
+    names: { en: bolognese | spag bol | bolognaise, es: boloñesa | espaguetis a la boloñesa, fr: bolognaise, it: bolognese | alla bolognese, de: pasta asciutta, pt: bolonhesa | à bolonhesa, pl: spaghetti bolońskie, cs: boloňské špagety, ru: болоньезе, uk: болоньєзе, bg: болонезе, el: μπολονέζ | μακαρόνια με κιμά, tr: bolonez, ar: بولونيز, he: בולונז, th: โบโลเนส | โบลองเนส, vi: mì ý sốt bò bằm | mỳ ý sốt bò bằm | mì ý bò bằm | mỳ ý bò băm | mỳ ý sốt bò băm | mì ý xốt bò bằm | mỳ ý xốt bò bằm | mỳ ý xốt bò băm, zh: 肉酱意面 | 肉酱意粉 | 意大利肉酱面, ja: ボロネーゼ | ミートスパ | ミートソーススパゲティ, ko: 볼로네제 }
 
   tagliatelle al ragù:
     course: main

@@ -147,7 +147,7 @@ dishes:
     defining: pork loin 140, panko coating 50, vegetable oil 25
     usual: cabbage 60, tonkatsu sauce 25
     occasional: mustard, sesame
-    names: { en: pork katsu, ru: тонкацу, th: ทงคัตสึ, zh: 炸猪排 | 日式猪排, ja: とんかつ | トンカツ | 豚カツ | ロースカツ | ロースかつ | ヒレカツ | ヒレかつ, ko: 돈카츠 | 로스카츠 | 로스까스 | 로스가스 | 히레카츠 | 히레까스 | 돈가츠 | 돈까츠 | 돈게스 }
+    names: { en: pork katsu, ru: тонкацу, th: ทงคัตสึ, zh: 炸猪排 | 日式猪排 | 炸猪扒 | 日式猪扒, ja: とんかつ | トンカツ | 豚カツ | ロースカツ | ロースかつ | ヒレカツ | ヒレかつ, ko: 돈카츠 | 로스카츠 | 로스까스 | 로스가스 | 히레카츠 | 히레까스 | 돈가츠 | 돈까츠 | 돈게스 }
   katsu:
     course: main
     method: deep-fried
@@ -814,7 +814,7 @@ dishes:
     english: pork cutlet and egg rice bowl
     defining: short-grain rice 260, pork loin 105, panko coating 40
     usual: egg 60, vegetable oil 20, onion 40, japanese simmering sauce 70
-    names: { en: katsu don, zh: 猪排丼, ja: カツ丼 | かつ丼 | かつ重 | カツとじ | 他人丼, ko: 가츠동 | 카츠동 | 돈까스덮밥, th: คัตสึด้ง }
+    names: { en: katsu don, zh: 猪排丼 | 猪扒丼, ja: カツ丼 | かつ丼 | かつ重 | カツとじ | 他人丼, ko: 가츠동 | 카츠동 | 돈까스덮밥, th: คัตสึด้ง }
   tendon rice bowl:
     course: main
     method: deep-fried
@@ -860,7 +860,7 @@ dishes:
     defining: japanese curry sauce 200, panko coating 45
     usual: short-grain rice 250, chicken 125, vegetable oil 22
     occasional: pork
-    names: { en: katsu kare | chicken katsu curry, ja: カツカレー | かつカレー | チキンカツカレー, ko: 카레돈가스 | 카레돈까스, zh: 咖喱猪排饭 | 猪排咖喱饭 | 咖喱鸡排饭 | 咖喱炸猪排 }
+    names: { en: katsu kare | chicken katsu curry, ja: カツカレー | かつカレー | チキンカツカレー, ko: 카레돈가스 | 카레돈까스, zh: 咖喱猪排饭 | 猪排咖喱饭 | 咖喱鸡排饭 | 咖喱炸猪排 | 咖喱猪扒饭 | 咖喱炸猪扒 }
   soup curry:
     course: main
     method: stewed

@@ -271,7 +271,7 @@ dishes:
     defining: short-grain rice 180, nori 3
     usual: egg 30, pickled radish 20, surimi 14, carrot 16, spinach 16, burdock 10, sesame oil 4, sesame 1, soy sauce 3, pressed ham 20
     occasional: mayonnaise, kamaboko
-    names: { en: kimbap | kimbob | kimpap, ru: кимпаб | кимбап, th: คิมบับ, vi: cơm cuộn | kimbap | kim bap | kimpap | kimbab | gimbap | cơm cuộn rong biển, zh: 紫菜包饭, ja: キンパ, ko: 김밥 | 꼬마김밥, id: kimbab | kimbap }
+    names: { en: kimbap | kimbob | kimpap, ru: кимпаб | кимбап, th: คิมบับ, vi: cơm cuộn | kimbap | kim bap | kimpap | kimbab | gimbap | cơm cuộn rong biển | cơm cuốn | cơm cuốn rong biển, zh: 紫菜包饭, ja: キンパ, ko: 김밥 | 꼬마김밥, id: kimbab | kimbap }
   jumeokbap:
     course: snack
     generic: true
@@ -546,7 +546,7 @@ dishes:
     defining: rice cake 190, gochujang 32
     usual: kamaboko 45, anchovy kelp stock 110, sugar 12, scallion 12, soy sauce 5
     occasional: egg, wheat flour, sesame, shrimp
-    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก | ต๊อก | ต๊อกปกกี่, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki | bánh gạo sốt cay, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
+    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก | ต๊อก | ต๊อกปกกี่, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki | bánh gạo sốt cay | bánh gạo xốt cay, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
   rabokki:
     like: tteokbokki
     english: spicy rice cakes with ramen
@@ -581,13 +581,13 @@ dishes:
     defining: chicken 250, wheat flour 40, vegetable oil 32
     usual: potato starch 20, salt 3, garlic 3, soy sauce 5, milk 12, soybean oil 3, egg 10
     occasional: yangnyeom sauce
-    names: { zh: 韩式炸鸡, ja: 韓国チキン, ko: 후라이드치킨 | 후라이드 | 순살치킨 | 통닭 | 옛날통닭 | 닭튀김 | 프라이드치킨 | 크리스피치킨 | 치킨 | 후라이드순살 | 순살반반 | 반반순살 | 허니콤보 | 레드콤보 | 콜팝 | 컵치킨 | 순살파닭 | 크리스피순살, id: ayam goreng korea | ayam korea | ayam fire | ayam saus korea | ayam ala korea | sayap korea, ms: ayam goreng korea | ayam korea | ayam sos korea }
+    names: { zh: 韩式炸鸡, ja: 韓国チキン, ko: 후라이드치킨 | 후라이드 | 순살치킨 | 통닭 | 옛날통닭 | 닭튀김 | 프라이드치킨 | 크리스피치킨 | 치킨 | 후라이드순살 | 순살반반 | 반반순살 | 허니콤보 | 레드콤보 | 콜팝 | 컵치킨 | 순살파닭 | 크리스피순살, id: ayam goreng korea | ayam korea | ayam fire | ayam saus korea | ayam ala korea | sayap korea | ayam saos korea, ms: ayam goreng korea | ayam korea | ayam sos korea }
   yangnyeom chicken:
     like: korean fried chicken
     english: Korean sweet and spicy fried chicken
     defining: yangnyeom sauce 80
     usual: peanut 4
-    names: { ja: ヤンニョムチキン, ko: 양념치킨 | 양념통닭 | 반반치킨 | 양념순살 | 순살양념 | 양념반 | 양념윙 | 양념콤보, vi: gà sốt cay | gà sốt hàn quốc | gà sốt cay hàn quốc }
+    names: { ja: ヤンニョムチキン, ko: 양념치킨 | 양념통닭 | 반반치킨 | 양념순살 | 순살양념 | 양념반 | 양념윙 | 양념콤보, vi: gà sốt cay | gà sốt hàn quốc | gà sốt cay hàn quốc | gà xốt cay | gà xốt hàn quốc | gà xốt cay hàn quốc }
   soy garlic fried chicken:
     like: korean fried chicken
     defining: korean braising sauce 50, garlic 10
@@ -711,7 +711,7 @@ dishes:
     english: soy-braised beef
     defining: korean braising sauce 30
     usual: beef 50, quail egg 25
-    names: { ko: 장조림 | 알조림 | 마약계란 | 계란장 | 달걀장 }
+    names: { ko: 장조림 | 알조림 | 마약계란 | 계란장 | 달걀장 | 마약달걀 }
   myeolchi bokkeum:
     course: side
     method: stir-fried
@@ -1055,7 +1055,7 @@ dishes:
     defining: instant noodles 260
     usual: water 330, egg 40, scallion 8, gochugaru 2, soy sauce 8, salt 2, beef stock 40, milk powder 1
     occasional: dried anchovy, clam, sesame oil
-    names: { en: ramyun, ru: рамён, ko: 라면 | 신라면 | 진라면 | 너구리라면 | 안성탕면 | 사발면 | 용기라면, vi: mì cay | mỳ cay | mì cay hàn quốc | mì kim chi, th: รามยอน }
+    names: { en: ramyun, ru: рамён, ko: 라면 | 신라면 | 진라면 | 너구리라면 | 안성탕면 | 사발면 | 용기라면, vi: mì cay | mỳ cay | mì cay hàn quốc | mì kim chi | mỳ kim chi, th: รามยอน }
   jajangmyeon:
     course: main
     method: stir-fried
@@ -1063,7 +1063,7 @@ dishes:
     defining: wheat noodles 290, chunjang sauce 230
     usual: cucumber 14
     occasional: egg, shrimp, squid, milk powder
-    names: { en: jjajangmyeon | jajangmyun | jjajang, ru: чачжанмён, vi: mì tương đen | mỳ tương đen | mì đen, zh: 韩式炸酱面, ja: チャジャンミョン, ko: 짜장면 | 자장면 | 짜장 | 간짜장 | 쟁반짜장 | 짜파게티 | 짜파구리 | 유니짜장 | 사천짜장 | 짬짜면 | 자장, th: จาจังมยอน }
+    names: { en: jjajangmyeon | jajangmyun | jjajang, ru: чачжанмён, vi: mì tương đen | mỳ tương đen | mì đen | mỳ đen, zh: 韩式炸酱面, ja: チャジャンミョン, ko: 짜장면 | 자장면 | 짜장 | 간짜장 | 쟁반짜장 | 짜파게티 | 짜파구리 | 유니짜장 | 사천짜장 | 짬짜면 | 자장, th: จาจังมยอน }
   jajangbap:
     course: main
     method: stir-fried
@@ -1180,7 +1180,7 @@ dishes:
     english: Korean egg bread
     defining: egg 55, wheat flour 28
     usual: milk 26, sugar 9, butter 6
-    names: { ko: 계란빵 }
+    names: { ko: 계란빵 | 달걀빵 }
   sikhye:
     course: drink
     english: sweet rice punch
@@ -1292,7 +1292,7 @@ dishes:
     defining: buckwheat flour 35, kimchi 65
     usual: wheat flour 14, tofu 28, water 50, vegetable oil 11, sesame oil 2
     occasional: pork, soybean oil, milk powder
-    names: { ko: 메밀전병 }
+    names: { ko: 메밀전병 | 모밀전병 }
   ongsimi:
     course: main
     method: boiled
@@ -1336,7 +1336,7 @@ dishes:
     defining: korean sausage 110
     usual: onion 25, bell pepper 22, ketchup 16, oyster sauce 4, vegetable oil 4
     occasional: sesame
-    names: { ko: 소시지야채볶음 | 소세지야채볶음 | 쏘야 }
+    names: { ko: 소시지야채볶음 | 소세지야채볶음 | 쏘야 | 소시지채소볶음 | 소세지채소볶음 }
   gyeran guk:
     course: soup
     method: boiled
@@ -1344,7 +1344,7 @@ dishes:
     defining: egg 45
     usual: anchovy kelp stock 280, scallion 7, soy sauce 4, salt 1
     occasional: salted shrimp, sesame oil
-    names: { ko: 계란국 | 달걀국 | 계란탕 }
+    names: { ko: 계란국 | 달걀국 | 계란탕 | 달걀탕 }
   hodu gwaja:
     course: dessert
     method: baked
@@ -1671,7 +1671,7 @@ dishes:
     defining: sticky rice 70
     usual: soy 10, chestnut 10, jujube 5, sugar 8
     occasional: walnut, peanut
-    names: { ko: 영양찰떡 | 영양떡 | 모듬찰떡 | 쇠머리찰떡 | 두텁떡 | 구름떡 | 쇠머리떡 }
+    names: { ko: 영양찰떡 | 영양떡 | 모듬찰떡 | 쇠머리찰떡 | 두텁떡 | 구름떡 | 쇠머리떡 | 모둠찰떡 }
   hangwa:
     course: dessert
     english: puffed rice sweets
@@ -1980,7 +1980,7 @@ dishes:
     like: yukhoe
     english: raw beef with chopped live octopus
     defining: octopus 80
-    names: { ko: 육회탕탕이 | 육탕이 | 소고기탕탕이 | 한우탕탕이 | 육낙 }
+    names: { ko: 육회탕탕이 | 육탕이 | 소고기탕탕이 | 한우탕탕이 | 육낙 | 쇠고기탕탕이 }
 
   cheese-dusted fried chicken:
     course: main

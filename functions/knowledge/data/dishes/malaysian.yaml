@@ -71,7 +71,7 @@ dishes:
     defining: egg noodles 250, vegetable oil 24
     usual: egg 50, fried tofu 30, potato 30, bean sprouts 40, sweet soy sauce 14, ketchup 16, sambal 18, chicken 30
     occasional: peanut, squid, shrimp
-    names: { en: mee goreng, ms: mee goreng | mee goreng mamak | mi goreng | mee mamak | bihun mamak | kuey teow mamak | maggi mamak }
+    names: { en: mee goreng, ms: mee goreng | mee goreng mamak | mi goreng | mee mamak | bihun mamak | kuey teow mamak | maggi mamak | mi mamak | mihun mamak | mee hoon mamak | kuetiau mamak | koay teow mamak | megi mamak }
   maggi goreng:
     like: mee goreng mamak
     english: fried instant noodles
@@ -86,7 +86,7 @@ dishes:
     defining: rice noodles 260, dark soy sauce 10
     usual: shrimp 45, cockle 20, egg 50, chinese sausage 18, bean sprouts 55, lard 22, soy sauce 10, sambal 10, oyster sauce 6
     occasional: kamaboko, fish sauce
-    names: { en: char kuey teow | char koay teow | char kuay teow | fried kway teow, ms: char kuey teow | char koay teow | char kuew teow | char kuetiau | char koew teow | kuey teow kerang | kuey teow basah | ckt | char kuey tiaw | kuey teow penang | kuetiau penang, zh: 炒粿条 | 炒贵刁 }
+    names: { en: char kuey teow | char koay teow | char kuay teow | fried kway teow, ms: char kuey teow | char koay teow | char kuew teow | char kuetiau | char koew teow | kuey teow kerang | kuey teow basah | ckt | char kuey tiaw | kuey teow penang | kuetiau penang | kuetiau kerang | koay teow kerang | kuetiau basah | koay teow basah | koay teow penang, zh: 炒粿条 | 炒贵刁 }
   laksa:
     course: main
     method: boiled
@@ -95,7 +95,7 @@ dishes:
     defining: laksa paste 45
     usual: rice vermicelli 210, coconut milk 150, chicken stock 240, shrimp 45, fried tofu 28, kamaboko 25, bean sprouts 35, egg 25
     occasional: cockle, evaporated milk, egg noodles
-    names: { en: curry laksa | laksa lemak | curry mee, ru: лакса, id: laksa, ms: laksa | kari laksa | laksa sarawak | laksa nyonya | laksa lemak | bihun kari, zh: 叻沙 | 咖喱面 | 喇沙 | 沙叻, ja: ラクサ, ko: 락사 }
+    names: { en: curry laksa | laksa lemak | curry mee, ru: лакса, id: laksa, ms: laksa | kari laksa | laksa sarawak | laksa nyonya | laksa lemak | bihun kari | mihun kari | mee hoon kari, zh: 叻沙 | 咖喱面 | 喇沙 | 沙叻, ja: ラクサ, ko: 락사 }
   asam laksa:
     course: main
     method: boiled
@@ -110,7 +110,7 @@ dishes:
     english: noodles in sweet potato gravy
     defining: egg noodles 230
     usual: sweet potato 70, beef stock 200, rempah 24, yellow bean paste 9, dried shrimp 4, peanut 9, egg 50, fried tofu 20, bean sprouts 30
-    names: { ms: mee rebus | mee jawa | mee bandung | masak bandung | bihun bandung | kuey teow bandung | maggi bandung | mee kuah }
+    names: { ms: mee rebus | mee jawa | mee bandung | masak bandung | bihun bandung | kuey teow bandung | maggi bandung | mee kuah | mi rebus | mi jawa | mi bandung | mihun bandung | mee hoon bandung | kuetiau bandung | koay teow bandung | megi bandung | mi kuah }
   mee siam:
     course: main
     method: stir-fried
@@ -118,7 +118,7 @@ dishes:
     defining: rice vermicelli 230
     usual: rempah 28, tamarind 8, yellow bean paste 10, dried shrimp 5, egg 45, fried tofu 24, bean sprouts 40, sugar 9, vegetable oil 10
     occasional: peanut
-    names: { ms: mee siam, zh: 米暹 }
+    names: { ms: mee siam | mi siam, zh: 米暹 }
   kl hokkien mee:
     course: main
     method: stir-fried
@@ -126,7 +126,7 @@ dishes:
     defining: egg noodles 280, dark soy sauce 20
     usual: pork 55, shrimp 30, cabbage 55, lard 24, oyster sauce 9, dried fish 2
     occasional: squid
-    names: { zh: 福建面, ms: hokkien char mee | hokkien char }
+    names: { zh: 福建面, ms: hokkien char mee | hokkien char | hokkien char mi }
   pan mee:
     course: main
     method: boiled
@@ -150,7 +150,7 @@ dishes:
     defining: egg noodles 200, shrimp 65
     usual: pork bone broth 400, pork 30, water spinach 30, egg 25, sambal 14, dried shrimp 4, fish sauce 5
     occasional: soy sauce
-    names: { en: har mee, ms: mee udang | lam mee | mee yoke | har mee, zh: 虾面 }
+    names: { en: har mee, ms: mee udang | lam mee | mee yoke | har mee | mi udang, zh: 虾面 }
   wat tan hor:
     course: main
     method: stir-fried
@@ -159,7 +159,7 @@ dishes:
     defining: rice noodles 250, egg 50
     usual: chicken stock 200, shrimp 35, pork 35, choy sum 40, stir-fry sauce 28, vegetable oil 20
     occasional: squid, kamaboko
-    names: { id: kwetiau siram | kwetiaw siram | kuetiau siram, ms: kuey teow kungfu | kuey teow ladna | kungfu | kung fu | kongfu | kong fu | ladna | ratna | radna | latna | lad na | kantonis | cantonese | wat tan hor | watan ho | mee hong kong | mee hongkong | bihun hong kong | bihun hongkong | kuey teow hong kong | kuey teow hongkong | maggi hong kong | sang har mee | sang har meen, zh: 滑蛋河 | 滑蛋河粉 }
+    names: { id: kwetiau siram | kwetiaw siram | kuetiau siram, ms: kuey teow kungfu | kuey teow ladna | kungfu | kung fu | kongfu | kong fu | ladna | ratna | radna | latna | lad na | kantonis | cantonese | wat tan hor | watan ho | mee hong kong | mee hongkong | bihun hong kong | bihun hongkong | kuey teow hong kong | kuey teow hongkong | maggi hong kong | sang har mee | sang har meen | mi hong kong | mi hongkong | mihun hong kong | mee hoon hong kong | mihun hongkong | mee hoon hongkong | kuetiau hong kong | koay teow hong kong | kuetiau hongkong | koay teow hongkong | megi hong kong | sang har mi | kuey teow siram | koay teow siram, zh: 滑蛋河 | 滑蛋河粉 }
   roti canai:
     course: snack
     method: pan-fried
@@ -174,7 +174,7 @@ dishes:
     english: flaky flatbread with egg
     defining: egg 55
     occasional: onion
-    names: { en: egg prata, ms: roti telur }
+    names: { en: egg prata, ms: roti telur, id: roti telor }
   roti tisu:
     course: dessert
     method: pan-fried
@@ -306,7 +306,7 @@ dishes:
     defining: shrimp 170, butter 26
     usual: evaporated milk 45, egg yolk 24, curry leaf 2, vegetable oil 16, sugar 6, wheat flour 10
     occasional: oats
-    names: { ms: udang butter | udang mentega, zh: 奶油虾 }
+    names: { ms: udang butter | udang mentega | butter kering, zh: 奶油虾 }
   sup kambing:
     course: soup
     method: stewed
@@ -526,14 +526,14 @@ dishes:
     defining: instant noodles 220
     usual: chicken stock 300, egg 50, choy sum 28, curry powder 2, soy sauce 5
     occasional: shrimp
-    names: { id: indomie rebus | indomie kuah, ms: maggi sup | maggi kari | megi sup | maggie sup }
+    names: { id: indomie rebus | indomie kuah, ms: maggi sup | maggi kari | megi sup | maggie sup | megi kari }
   kolo mee:
     course: main
     method: boiled
     english: Sarawak tossed noodles
     defining: egg noodles 200
     usual: ground pork 45, char siu 35, lard 14, fish sauce 6, soy sauce 6, fried onion 5
-    names: { ms: mee kolok | mi kolok | mee kampua | kampua, zh: 哥罗面 | 干捞面 }
+    names: { ms: mee kolok | mi kolok | mee kampua | kampua | mi kampua, zh: 哥罗面 | 干捞面, id: mie kolok }
   lemang:
     course: side
     english: sticky rice cooked in bamboo
@@ -573,7 +573,7 @@ dishes:
     defining: egg noodles 250
     usual: chicken 60, shrimp 30, choy sum 50, chicken stock 150, dark soy sauce 12, oyster sauce 12, vegetable oil 16
     occasional: fish ball, sesame oil
-    names: { ms: mee hailam | hailam }
+    names: { ms: mee hailam | hailam | mi hailam }
   nasi goreng cina:
     course: main
     method: stir-fried
@@ -596,7 +596,7 @@ dishes:
     like: mee goreng mamak
     english: fried noodles in gravy
     usual: chicken stock 80
-    names: { ms: mee goreng basah | mee basah }
+    names: { ms: mee goreng basah | mee basah | mi basah }
   bihun sup:
     course: main
     method: boiled
@@ -606,7 +606,7 @@ dishes:
     defining: rice vermicelli 200
     usual: chicken stock 380, chicken 60, bean sprouts 35, fried shallot 5, celery 3, sambal kecap 12
     occasional: fish ball, peanut
-    names: { ms: bihun sup | mee hoon sup | mihun sup | meehoon sup }
+    names: { ms: bihun sup | mee hoon sup | mihun sup | meehoon sup | mi hoon sup }
   kuey teow soup:
     course: main
     method: boiled
@@ -615,7 +615,7 @@ dishes:
     english: flat rice noodle soup
     defining: rice noodles 220
     usual: chicken stock 380, chicken 50, fish ball 45, soy sauce 6, bean sprouts 30, fried shallot 4
-    names: { ms: kuey teow sup | kuey teow thng | koay teow thng | kuetiau sup | koay teow soup | kuey teow soup, en: koay teow thng | kway teow soup }
+    names: { ms: kuey teow sup | kuey teow thng | koay teow thng | kuetiau sup | koay teow soup | kuey teow soup | koay teow sup | kuetiau thng | kuetiau soup, en: koay teow thng | kway teow soup }
   laksam:
     course: main
     method: steamed
@@ -673,14 +673,14 @@ dishes:
   roti sarang burung:
     like: roti telur
     english: ring of flatbread with eggs
-    names: { ms: roti sarang burung | roti tampal | roti tsunami | roti jantan | roti cobra | roti beckham | roti maggi }
+    names: { ms: roti sarang burung | roti tampal | roti tsunami | roti jantan | roti cobra | roti beckham | roti maggi | roti megi }
   telur bungkus:
     course: main
     method: pan-fried
     english: omelette parcel
     defining: egg 110
     usual: ground chicken 55, vegetable 50, oyster sauce 8, ketchup 15, vegetable oil 14
-    names: { ms: telur bungkus | telur bistik }
+    names: { ms: telur bungkus | telur bistik, id: telor bungkus | telor bistik }
   half-boiled eggs:
     course: side
     method: boiled
@@ -694,7 +694,7 @@ dishes:
     defining: fried tofu 100
     usual: shrimp paste 10, sweet soy sauce 15, peanut 12, cucumber 35, bean sprouts 25
     occasional: sesame
-    names: { ms: tauhu bakar | sotong kangkung }
+    names: { ms: tauhu bakar | sotong kangkung | tahu bakar | taufu bakar }
   satar:
     course: snack
     method: grilled
@@ -709,7 +709,7 @@ dishes:
     defining: wheat flour 25, egg 30, coconut milk 55
     usual: sugar 22, sesame 3, pandan 1
     occasional: margarine
-    names: { ms: kuih bakar | kuih kemboja | bingka pandan | bingka | bingka ubi | kuih bingka | penyaram | kuih penyaram | pinjaram | kuih cucur }
+    names: { ms: kuih bakar | kuih kemboja | bingka pandan | bingka | bingka ubi | kuih bingka | penyaram | kuih penyaram | pinjaram | kuih cucur | kueh bakar | kueh cucur }
   kuih cara:
     course: dessert
     method: baked
@@ -717,20 +717,20 @@ dishes:
     defining: wheat flour 30, coconut milk 45
     usual: egg 22, sugar 20, pandan 1
     occasional: milk
-    names: { ms: kuih cara | cara manis | cara berlauk | akok | nona manis | kuih nona manis | kuih lidah | jemput jemput | cekodok | cokodok | kuih kodok | lempeng kelapa }
+    names: { ms: kuih cara | cara manis | cara berlauk | akok | nona manis | kuih nona manis | kuih lidah | jemput jemput | cekodok | cokodok | kuih kodok | lempeng kelapa | kueh cara }
   bahulu:
     course: dessert
     method: baked
     english: small sponge cakes
     defining: wheat flour 25, egg 35, sugar 22
-    names: { ms: bahulu | apam | apam kukus | kuih loyang | apam gula hangus }
+    names: { ms: bahulu | apam | apam kukus | kuih loyang | apam gula hangus | kueh loyang }
   kuih keria:
     course: dessert
     method: deep-fried
     english: sweet potato doughnuts
     defining: sweet potato 80, wheat flour 20
     usual: palm sugar 18, vegetable oil 10
-    names: { ms: kuih keria | keria | cek mek molek | kuih cincin | kuih peneram | kuih siput | kuih cek mek | cek mek | cik mek molek }
+    names: { ms: kuih keria | keria | cek mek molek | kuih cincin | kuih peneram | kuih siput | kuih cek mek | cek mek | cik mek molek | kueh cincin }
   bubur lambuk:
     course: main
     method: boiled
@@ -752,12 +752,12 @@ dishes:
     defining: yeast extract 10
     usual: chicken 180, starch batter 30, honey 14, soy sauce 8, vegetable oil 18, sesame 2
     occasional: oyster sauce
-    names: { ms: ayam marmite, zh: 妈蜜鸡 }
+    names: { ms: ayam marmite | masak marmite, zh: 妈蜜鸡 }
   mee kari:
     like: laksa
     english: yellow noodles in coconut curry
     defining: egg noodles 120
-    names: { ms: mee kari | mi kari | kari mee | curry mee }
+    names: { ms: mee kari | mi kari | kari mee | curry mee | kari mi | curry mi, id: mie kari | bakmi kari }
   keledek goreng:
     course: snack
     method: deep-fried
@@ -788,7 +788,7 @@ dishes:
     defining: wheat flour 18, jicama 70
     usual: rice flour 10, egg 14, shrimp 16, vegetable oil 10
     occasional: peanut
-    names: { ms: pie tee | kuih pie tee | pai tee }
+    names: { ms: pie tee | kuih pie tee | pai tee, id: pai ti }
 
   kuih makmur:
     english: ghee biscuits with peanuts
@@ -818,7 +818,7 @@ dishes:
     english: sticky rice with pandan custard
     defining: sticky rice 60, coconut milk 45
     usual: egg 18, wheat flour 8, sugar 18, pandan 1
-    names: { ms: seri muka | kuih seri muka | sri muka | kuih salat | puteri ayu | putri ayu, id: putu ayu }
+    names: { ms: seri muka | kuih seri muka | sri muka | kuih salat | puteri ayu | putri ayu | kueh salat, id: putu ayu }
 
   cucur badak:
     course: snack
@@ -850,7 +850,7 @@ dishes:
     defining: tempeh 50, fried tofu 50
     usual: long bean 40, glass noodles 25, sambal 25, vegetable oil 10
     occasional: shrimp, liver
-    names: { ms: sambal goreng jawa }
+    names: { ms: sambal goreng jawa, id: sambel goreng jawa }
 
   malaysian buttermilk fry:
     course: main
@@ -877,7 +877,7 @@ dishes:
     defining: egg noodles 190
     usual: chicken 60, egg 50, choy sum 40, chicken stock 110, oyster sauce 12, soy sauce 8, vegetable oil 16
     occasional: shrimp, fish ball
-    names: { ms: mee sizzling | sizzling mee | yee mee sizzling | sizzling yee mee | mi sizzling | mee hotplate | mee claypot | claypot yee mee | yee mee claypot, id: mie hotplate | mi hotplate | bakmi hotplate | mie hot plate }
+    names: { ms: mee sizzling | sizzling mee | yee mee sizzling | sizzling yee mee | mi sizzling | mee hotplate | mee claypot | claypot yee mee | yee mee claypot | sizzling mi | yee mi sizzling | sizzling yee mi | mi claypot, id: mie hotplate | mi hotplate | bakmi hotplate | mie hot plate | mi hot plate | mie sizzling | bakmi sizzling }
 
   loh shu fun:
     course: main
@@ -935,7 +935,7 @@ dishes:
     defining: mung bean 70
     usual: wheat flour 22, coconut 14, sugar 14, vegetable oil 14
     occasional: egg
-    names: { ms: kuih kasturi | kuih rengas | cucur kacang hijau | kuih kacang hijau, id: gandasturi | kumbu kacang hijau }
+    names: { ms: kuih kasturi | kuih rengas | cucur kacang hijau | kuih kacang hijau | kueh kacang hijau, id: gandasturi | kumbu kacang hijau }
 
   pulut tai tai:
     course: dessert
@@ -965,4 +965,4 @@ dishes:
     english: fried flatbread with potato and egg
     defining: wheat flour 55
     usual: potato 80, egg 35, margarine 8, sambal 20, vegetable oil 16
-    names: { ms: roti boyan }
+    names: { ms: roti boyan, id: roti boyan }

@@ -46,14 +46,14 @@ dishes:
     defining: rice flour 55, daikon 130
     usual: egg 90, pickled radish 18, vegetable oil 26, fish sauce 8, sweet soy sauce 9
     occasional: shrimp
-    names: { zh: 菜头粿 | 炒萝卜糕 | 菜脯粿, th: ขนมผักกาด, ms: char koay kak | kuih kak | koay kak }
+    names: { zh: 菜头粿 | 炒萝卜糕 | 菜脯粿, th: ขนมผักกาด, ms: char koay kak | kuih kak | koay kak | kueh kak }
   lor mee:
     course: main
     method: boiled
     english: noodles in thick dark gravy
     defining: egg noodles 220, master stock 110
     usual: pork bone broth 200, cornstarch 12, pork belly 40, egg 50, kamaboko 22, black vinegar 8
-    names: { zh: 卤面, ms: loh mee | lo mee | loh mi }
+    names: { zh: 卤面, ms: loh mee | lo mee | loh mi | lo mi }
   cereal prawns:
     course: main
     method: deep-fried

@@ -171,7 +171,7 @@ dishes:
     pieces: 2
     defining: wheat flour 30, pineapple 45, butter 20
     usual: sugar 20, egg 8, milk powder 4
-    names: { zh: 凤梨酥 }
+    names: { zh: 凤梨酥 | 菠萝酥 | 黄梨酥 | 黄梨饼 }
   taro ball dessert:
     course: dessert
     method: boiled

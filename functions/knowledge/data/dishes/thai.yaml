@@ -156,7 +156,7 @@ dishes:
     defining: green curry paste 30, coconut milk 160
     usual: chicken 105, eggplant 60, bamboo shoots 30, water 60, fish sauce 14, palm sugar 8, thai basil 5, vegetable oil 6
     occasional: soy sauce
-    names: { en: thai green curry | gaeng keow wan | kaeng khiao wan | gang keaw wan | gaeng kiew wan | gang keow wan | keow wan | kiew wan | khiao wan, es: curry verde, fr: curry vert, it: curry verde, de: grünes curry, pt: caril verde, nl: groene curry | keng kiew waan | keng kiew wan | kaeng kiew waan | keng khiao waan | keng kiauw waan, sv: grön curry, pl: zielone curry, cs: zelené kari, ru: зелёный карри, ar: كاري أخضر, he: קארי ירוק, th: แกงเขียวหวาน | เขียวหวาน, vi: cà ri xanh, id: kari hijau, ms: kari hijau, zh: 绿咖喱 | 青咖喱, ja: グリーンカレー, ko: 그린커리 }
+    names: { en: thai green curry | gaeng keow wan | kaeng khiao wan | gang keaw wan | gaeng kiew wan | gang keow wan | keow wan | kiew wan | khiao wan, es: curry verde, fr: curry vert, it: curry verde, de: grünes curry, pt: caril verde, nl: groene curry | keng kiew waan | keng kiew wan | kaeng kiew waan | keng khiao waan | keng kiauw waan, sv: grön curry, pl: zielone curry, cs: zelené kari, ru: зелёный карри, ar: كاري أخضر, he: קארי ירוק, th: แกงเขียวหวาน | เขียวหวาน, vi: cà ri xanh, id: kari hijau | kari ijo, ms: kari hijau, zh: 绿咖喱 | 青咖喱, ja: グリーンカレー, ko: 그린커리 }
   red curry:
     course: main
     method: stewed
@@ -324,7 +324,7 @@ dishes:
     defining: green papaya 150
     usual: thai lime dressing 50, tomato 35, long bean 20, peanut 15, dried shrimp 6
     occasional: fermented fish, crab
-    names: { en: som tum | somtam | papaya salad | green papaya salad, es: ensalada de papaya, fr: salade de papaye verte | salade de papaye, de: papayasalat, ru: сом там, th: ส้มตำ | ส้มตำไทย | ตำไทย | ตำหลวงพระบาง, zh: 青木瓜沙拉, ja: ソムタム, ko: 쏨땀, vi: gỏi đu đủ thái | gỏi thái, ms: somtam | som tam | kerabu betik }
+    names: { en: som tum | somtam | papaya salad | green papaya salad, es: ensalada de papaya, fr: salade de papaye verte | salade de papaye, de: papayasalat, ru: сом там, th: ส้มตำ | ส้มตำไทย | ตำไทย | ตำหลวงพระบาง, zh: 青木瓜沙拉 | 青木瓜沙律 | 青木瓜色拉, ja: ソムタム, ko: 쏨땀, vi: gỏi đu đủ thái | gỏi thái | nộm đu đủ thái | nộm thái, ms: somtam | som tam | kerabu betik }
   som tam pu pla ra:
     course: salad
     method: raw
@@ -527,7 +527,7 @@ dishes:
     like: khao pad
     defining: pineapple 80
     usual: cashew 18, raisin 12, curry powder 2, shrimp 35, chicken 45
-    names: { en: khao pad sapparot, th: ข้าวผัดสับปะรด | ข้าวอบสับปะรด, zh: 菠萝炒饭 | 菠萝饭 | 凤梨炒饭, ko: 파인애플볶음밥 }
+    names: { en: khao pad sapparot, th: ข้าวผัดสับปะรด | ข้าวอบสับปะรด, zh: 菠萝炒饭 | 菠萝饭 | 凤梨炒饭 | 黄梨炒饭, ko: 파인애플볶음밥 }
   khao kluk kapi:
     course: main
     method: stir-fried

@@ -506,7 +506,7 @@ dishes:
     defining: lotus root 110
     usual: shrimp 45, pork 40, chicken 0, cabbage 0
     occasional: celery
-    names: { vi: gỏi ngó sen }
+    names: { vi: gỏi ngó sen | nộm ngó sen }
   bo tai chanh:
     course: salad
     method: raw
@@ -671,7 +671,7 @@ dishes:
     defining: instant noodles 210
     usual: pork 50, egg 45, choy sum 35, soy sauce 12, oyster sauce 8, vegetable oil 9
     occasional: fish ball, peanut, sesame oil
-    names: { vi: mì trộn | mỳ trộn | mì khô }
+    names: { vi: mì trộn | mỳ trộn | mì khô | mỳ khô }
   pha lau:
     course: main
     method: stewed
@@ -726,7 +726,7 @@ dishes:
     defining: corn 160
     usual: margarine 14, dried shrimp 8, scallion 8, fish sauce 3
     occasional: butter
-    names: { vi: bắp xào }
+    names: { vi: bắp xào | ngô xào }
   salted egg sponge cake:
     course: dessert
     method: baked
@@ -776,7 +776,7 @@ dishes:
     defining: egg noodles 190
     usual: pork bone broth 400, pork 70, choy sum 40, fish sauce 8, soy sauce 5, fried shallot 4
     occasional: shrimp, sesame oil
-    names: { vi: mì nước | mỳ nước | nui nước | nui nấu | mì vịt tiềm | mì gà tiềm | mì tiềm }
+    names: { vi: mì nước | mỳ nước | nui nước | nui nấu | mì vịt tiềm | mì gà tiềm | mì tiềm | mỳ vịt tiềm | mỳ gà tiềm | mỳ tiềm }
   bun nuoc leo:
     like: bun mam
     english: fermented fish noodle soup

@@ -209,7 +209,7 @@ egg tofu:
   allergens: [egg]
   tags: [egg]
   serving: 120
-  names: { en: japanese tofu | tamago tofu, th: เต้าหู้ไข่, id: tahu jepang | tofu jepang, ms: tauhu telur | tauhu jepun, zh: 日本豆腐 | 玉子豆腐 | 蛋豆腐, vi: đậu hũ trứng | đậu hủ trứng | tàu hủ trứng }
+  names: { en: japanese tofu | tamago tofu, th: เต้าหู้ไข่, id: tahu jepang | tofu jepang, ms: tauhu telur | tauhu jepun | tahu jepun | taufu jepun, zh: 日本豆腐 | 玉子豆腐 | 蛋豆腐, vi: đậu hũ trứng | đậu hủ trứng | tàu hủ trứng }
 
 tofu skin:
   is: tofu

@@ -263,7 +263,7 @@ sambal gepuk:
   defining: chili 45, vegetable oil 22
   usual: cashew 14, peanut 8, garlic 9, salt 2
   occasional: sesame
-  names: { ms: sambal gepuk, id: sambal gepuk }
+  names: { ms: sambal gepuk, id: sambal gepuk | sambel gepuk }
 dabu-dabu:
   role: sauce
   serving: 30
