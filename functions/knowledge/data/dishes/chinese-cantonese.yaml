@@ -142,7 +142,7 @@ dishes:
     defining: wonton wrapper 50
     usual: ground pork 60, shrimp 20, chicken stock 310, soy sauce 7, sesame oil 2, scallion 4
     occasional: nori, dried shrimp
-    names: { en: wonton | won ton | wantan | won ton soup | wun tun, es: sopa wantán | sopa de wonton | wan tun, fr: soupe won ton | soupe de raviolis, it: zuppa di wonton, de: wan tan suppe | wantansuppe, nl: wontonsoep, ru: вонтоны, th: เกี๊ยวน้ำ | เกี๊ยว, vi: hoành thánh | vằn thắn | mằn thắn | súp hoành thánh, id: pangsit kuah | pangsit | pangsit rebus | suikiaw | swikiaw, ms: sup wantan, zh: 馄饨 | 云吞 | 小馄饨 | 大馄饨 | 扁食 | 扁肉 | 肉燕 | 燕皮 | 混沌 | 龙抄手 | 包面 | 清汤抄手, ja: ワンタン | ワンタンスープ, ko: 완탕, uk: вонтон, bg: уонтон, el: γουόντον, ar: وونتون, he: וון טון | וונטון, hi: वॉन्टन, cs: wanton }
+    names: { en: wonton | won ton | wantan | won ton soup | wun tun, es: sopa wantán | sopa de wonton | wan tun, fr: soupe won ton | soupe de raviolis, it: zuppa di wonton, de: wan tan suppe | wantansuppe, nl: wontonsoep, ru: вонтоны, th: เกี๊ยวน้ำ | เกี๊ยว, vi: hoành thánh | vằn thắn | mằn thắn | súp hoành thánh, id: pangsit kuah | pangsit | pangsit rebus | suikiaw | swikiaw, ms: sup wantan, zh: 馄饨 | 云吞 | 小馄饨 | 大馄饨 | 扁食 | 扁肉 | 肉燕 | 燕皮 | 混沌 | 龙抄手 | 包面 | 清汤抄手 | 曲曲 | 曲曲儿, ja: ワンタン | ワンタンスープ, ko: 완탕, uk: вонтон, bg: уонтон, el: γουόντον, ar: وونتون, he: וון טון | וונטון, hi: वॉन्टन, cs: wanton }
   beef brisket with daikon:
     course: main
     method: stewed
@@ -247,7 +247,7 @@ dishes:
     defining: wonton wrapper 24
     usual: ground pork 70, shrimp 35, shiitake 8, soy sauce 4, sesame oil 2, oyster sauce 3
     occasional: tobiko, sticky rice
-    names: { en: shumai | shu mai | siew mai | shao mai | sui mai | siomai | kanom jeeb | khanom jeeb | ka nom jeeb, th: ขนมจีบ, zh: 烧卖 | 烧麦 | 干蒸, ja: シュウマイ | シューマイ | しゅうまい | 焼売, ko: 슈마이 | 쇼마이, nl: siew maai | siew mai }
+    names: { en: shumai | shu mai | siew mai | shao mai | sui mai | siomai | kanom jeeb | khanom jeeb | ka nom jeeb, th: ขนมจีบ, zh: 烧卖 | 烧麦 | 干蒸 | 烧梅, ja: シュウマイ | シューマイ | しゅうまい | 焼売, ko: 슈마이 | 쇼마이, nl: siew maai | siew mai }
   char siu bao:
     course: starter
     method: steamed
@@ -287,7 +287,7 @@ dishes:
     pieces: 3
     defining: taro 90
     usual: ground pork 35, wheat starch 16, lard 12, vegetable oil 14, soy sauce 4, shrimp 10
-    names: { en: wu gok, zh: 芋角 | 佛钵 | 佛钵飘香 | 芋头圈 }
+    names: { en: wu gok, zh: 芋角 | 佛钵 | 佛钵飘香 | 芋头圈, ms: wu kok | woo kok }
   lo mai gai:
     course: starter
     method: steamed
@@ -507,7 +507,7 @@ dishes:
     defining: taro 85, rice flour 34
     usual: chinese sausage 14, dried shrimp 4, vegetable oil 11, water 40, salt 1.2
     occasional: wheat starch
-    names: { zh: 芋头糕 | 芋粿 | 芋粿巧 }
+    names: { zh: 芋头糕 | 芋粿 | 芋粿巧, ms: or kuih | or kueh | orh kueh }
   zhaliang:
     course: starter
     method: steamed
@@ -768,7 +768,7 @@ dishes:
     defining: green tea 250, peanut 20, sesame 12
     usual: puffed rice 10
     occasional: pine nut, soy
-    names: { zh: 擂茶 }
+    names: { zh: 擂茶, ms: lui cha | lei cha }
 
   sugar egg puff:
     course: dessert

@@ -328,4 +328,4 @@ dishes:
     defining: chinese flaky pastry 55
     usual: red bean paste 35, egg 5, sugar 6
     occasional: sesame, peanut, walnut, salted egg
-    names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 | 酥点 | 京八件 | 绿豆椪 | 方块酥 | 鸡仔饼 | 一口酥 | 榴莲饼 | 牛舌饼 | 荷花酥 | 枣花酥, th: ขนมเปี๊ยะ | ขนมเปี๋ยะ, ms: heong peah | heong peng | beh teh saw | pong piah }
+    names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 | 酥点 | 京八件 | 绿豆椪 | 方块酥 | 鸡仔饼 | 一口酥 | 榴莲饼 | 牛舌饼 | 荷花酥 | 枣花酥, th: ขนมเปี๊ยะ | ขนมเปี๋ยะ, ms: heong peah | heong peng | beh teh saw | pong piah | kaya kok }

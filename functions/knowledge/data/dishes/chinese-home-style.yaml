@@ -17,7 +17,7 @@ dishes:
     course: main
     method: stewed
     defining: pork belly 170, red braising sauce 50, shaoxing wine 15
-    names: { zh: 东坡肉, ja: トンポーロー, ko: 동파육, vi: thịt kho đông pha }
+    names: { zh: 东坡肉 | 酱方, ja: トンポーロー, ko: 동파육, vi: thịt kho đông pha }
   pork belly with preserved greens:
     course: main
     method: steamed

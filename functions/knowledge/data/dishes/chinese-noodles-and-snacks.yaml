@@ -75,7 +75,7 @@ dishes:
     defining: wheat flour 85, scallion 22
     usual: vegetable oil 22, water 48, salt 1.6
     occasional: sesame oil, lard, soy sauce, egg
-    names: { en: spring onion pancake | cong you bing, zh: 葱油饼 | 葱花饼 | 葱抓饼 }
+    names: { en: spring onion pancake | cong you bing, zh: 葱油饼 | 葱花饼 | 葱抓饼 | 狗浇尿 }
   shou zhua bing:
     course: snack
     method: pan-fried
@@ -115,7 +115,7 @@ dishes:
     defining: wheat flour 65
     usual: sesame 6, vegetable oil 10, water 36, salt 1
     occasional: tahini, lard
-    names: { zh: 烧饼 | 芝麻烧饼 | 火烧 | 芝麻饼 | 火勺 | 螺丝转 | 锅魁 | 缸炉 | 蟹壳黄 | 油旋 | 麻饼 | 光饼 | 金华酥饼 }
+    names: { zh: 烧饼 | 芝麻烧饼 | 火烧 | 芝麻饼 | 火勺 | 螺丝转 | 锅魁 | 缸炉 | 蟹壳黄 | 油旋 | 麻饼 | 光饼 | 金华酥饼 | 焙子 | 老虎脚爪 | 太谷饼, ms: kompia | kompiang | kompyang }
   roujiamo:
     course: snack
     main: pork belly
@@ -130,7 +130,7 @@ dishes:
     defining: wheat flour 50, vegetable oil 17
     usual: water 26, salt 1
     occasional: egg, milk
-    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | bolang baling | galundeng | gembukan | golang galing, ms: cakoi | ham chim peng | hum chim peng | ham chin peng | yau char kwai | yu char kway, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香 | 双胞胎 | 鬼马, ko: 유탸오 | 요우티아오 }
+    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | bolang baling | galundeng | gembukan | golang galing, ms: cakoi | ham chim peng | hum chim peng | ham chin peng | yau char kwai | yu char kway, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香 | 双胞胎 | 鬼马 | 馃篦 | 果篦 | 馃篦儿 | 油果子 | 油馃子, ko: 유탸오 | 요우티아오 }
   congee:
     course: main
     method: boiled
@@ -213,7 +213,7 @@ dishes:
     defining: beef stock 330, white pepper 2
     usual: seitan 30, beef 22, sweet potato noodles 35, wheat flour 12, soy sauce 6, sesame oil 2, peanut 6
     occasional: tofu skin, kombu
-    names: { zh: 胡辣汤 | 撒汤 | 糁汤 }
+    names: { zh: 胡辣汤 | 撒汤 | 糁汤 | 徐州辣汤 }
   lanzhou beef noodles:
     course: main
     method: boiled
@@ -245,7 +245,7 @@ dishes:
   knife-cut noodles:
     like: chinese noodle bowl
     defining: wheat noodles 290
-    names: { en: dao xiao mian | knife shaved noodles, zh: 刀削面 | 刀削 | 擦尖 | 擦圪蚪 | 抿圪蚪 | 溜尖 | 拨股, ja: 刀削麺, ko: 도삭면 }
+    names: { en: dao xiao mian | knife shaved noodles, zh: 刀削面 | 刀削 | 擦尖 | 擦圪蚪 | 抿圪蚪 | 溜尖 | 拨股 | 搓鱼子 | 搓鱼面 | 那仁 | 纳仁, ja: 刀削麺, ko: 도삭면 }
   biang biang noodles:
     course: main
     method: boiled
@@ -817,3 +817,31 @@ dishes:
     like: taro ball dessert
     usual: peanut 10, creamer 15
     names: { zh: 烧仙草 }
+
+  hainan rice noodles:
+    course: main
+    defining: rice vermicelli 220
+    usual: peanut 14, pork 30, soy sauce 12, sesame 2, dried fish 4, bean sprouts 30, vegetable oil 10
+    occasional: dried shrimp
+    names: { zh: 腌粉 | 陵水酸粉 }
+
+  gluten and tofu roll soup:
+    course: soup
+    defining: tofu skin 30, seitan 25
+    usual: ground pork 60, glass noodles 40, pork bone broth 260
+    names: { zh: 单档 | 双档 }
+
+  pingqiao tofu:
+    course: soup
+    english: thick soup of tofu and egg
+    defining: tofu 160
+    usual: chicken stock 200, egg 25, shrimp 15, shiitake 12, cornstarch 8, sesame oil 2
+    occasional: fish
+    names: { zh: 平桥豆腐 | 平桥豆腐羹 }
+
+  steamed meat and fish loaf:
+    course: main
+    method: steamed
+    defining: ground pork 110
+    usual: fish 70, egg 40, cornstarch 20
+    names: { zh: 肉糕 }

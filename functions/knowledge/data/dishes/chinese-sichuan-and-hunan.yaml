@@ -222,7 +222,7 @@ dishes:
     method: boiled
     defining: wheat noodles 220, chili oil 16
     usual: ground pork 50, sesame paste sauce 28, pickled mustard greens 14, soy sauce 12, peanut 9, sichuan pepper 0.6, bok choy 25
-    names: { en: dandan noodles | dan dan mian, zh: 担担面 }
+    names: { en: dandan noodles | dan dan mian, zh: 担担面 | 素椒杂酱 | 素椒杂酱面 | 素椒面 }
   chongqing noodles:
     course: main
     method: boiled
@@ -275,7 +275,7 @@ dishes:
     course: dessert
     defining: water 230, brown sugar 24
     usual: agar 2, peanut 7, raisin 7, hawthorn 5, sesame 2
-    names: { en: bingfen, zh: 冰粉 | 红糖冰粉 }
+    names: { en: bingfen, zh: 冰粉 | 红糖冰粉 | 凉虾 }
   brown sugar rice cakes:
     course: dessert
     method: deep-fried

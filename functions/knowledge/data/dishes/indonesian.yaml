@@ -11,7 +11,7 @@ dishes:
     defining: rice 290, vegetable oil 22
     usual: sweet soy sauce 18, egg 55, chicken 50, shallot 16, garlic 5, chili 5, shrimp paste 2, prawn crackers 8, cucumber 20, salt 2.9
     occasional: shrimp, oyster sauce, candlenut, dried anchovy, peanut
-    names: { de: nasi goreng, nl: nasi goreng | nasi, ru: наси горенг, id: nasi goreng | nasgor | magelangan | nasi mawut | mawut | nasigoreng | nasi grg | nasreng | ns goreng | ns grg | sego goreng, ms: nasi goreng | ng | n g, zh: 印尼炒饭, ja: ナシゴレン, ko: 나시고랭 | 나시고렝 }
+    names: { de: nasi goreng, nl: nasi goreng | nasi, ru: наси горенг, id: nasi goreng | nasgor | magelangan | nasi mawut | mawut | nasigoreng | nasi grg | nasreng | ns goreng | ns grg | sego goreng | nasi ruwet, ms: nasi goreng | ng | n g, zh: 印尼炒饭, ja: ナシゴレン, ko: 나시고랭 | 나시고렝 }
   mie goreng:
     course: main
     method: stir-fried
@@ -21,7 +21,7 @@ dishes:
     defining: egg noodles 250, vegetable oil 22
     usual: sweet soy sauce 20, egg 50, chicken 50, cabbage 45, choy sum 25, shallot 12, oyster sauce 7
     occasional: shrimp, candlenut, shrimp paste
-    names: { en: mi goreng | bami goreng | bakmi goreng, de: bami goreng, nl: bami | bami goreng, id: mie goreng | mi goreng | bakmi goreng | migor | bakmie goreng | miegor, zh: 印尼炒面, ja: ミーゴレン, ko: 미고랭 | 미고렝 }
+    names: { en: mi goreng | bami goreng | bakmi goreng, de: bami goreng, nl: bami | bami goreng, id: mie goreng | mi goreng | bakmi goreng | migor | bakmie goreng | miegor | mie balap | mi balap, zh: 印尼炒面, ja: ミーゴレン, ko: 미고랭 | 미고렝 }
   bihun goreng:
     like: mie goreng
     english: fried rice vermicelli
@@ -49,7 +49,7 @@ dishes:
     english: Javanese noodle soup
     defining: egg noodles 220
     usual: chicken stock 330, egg 50, chicken 40, cabbage 45, bumbu 18, sweet soy sauce 8
-    names: { id: mie rebus | mi rebus | mie godog | bakmi jawa | mie tek tek | bakmi godog | mie nyemek | mie jawa | mie sop | miso medan | mie tektek | mie dok dok | mie gomak | bakmi rebus | mi godog | mi jawa | mi tek tek | bakmi tek tek | mi nyemek | bakmi nyemek | mi sop | mie sup | mi tektek | bakmi tektek }
+    names: { id: mie rebus | mi rebus | mie godog | bakmi jawa | mie tek tek | bakmi godog | mie nyemek | mie jawa | mie sop | miso medan | mie tektek | mie dok dok | mie gomak | bakmi rebus | mi godog | mi jawa | mi tek tek | bakmi tek tek | mi nyemek | bakmi nyemek | mi sop | mie sup | mi tektek | bakmi tektek | mie bancir | mi bancir }
   mie aceh:
     like: mie goreng
     main: beef
@@ -185,7 +185,7 @@ dishes:
     english: grilled dish
     usual: chicken 180, sweet soy sauce 20, bumbu 22, sambal 18, vegetable oil 5
     occasional: margarine, peanut
-    names: { id: bakar | panggang | taliwang | bakar madu | bakar kecap | bakar jimbaran | bakaran, ms: bakar }
+    names: { id: bakar | panggang | taliwang | bakar madu | bakar kecap | bakar jimbaran | bakaran, ms: bakar | panggang madu | bakar madu }
   penyet:
     course: main
     method: deep-fried
@@ -204,7 +204,7 @@ dishes:
     defining: chicken 140, wheat flour 32, sambal bawang 28
     usual: vegetable oil 22, egg 12
     occasional: milk, cheese, shrimp paste
-    names: { id: ayam geprek | geprek | ayam gepuk | gprek, ms: ayam gepuk }
+    names: { id: ayam geprek | geprek | ayam gepuk | gprek | ayam keprek | keprek, ms: ayam gepuk }
   goreng tepung:
     course: main
     method: deep-fried
@@ -375,7 +375,7 @@ dishes:
     defining: napa cabbage 80, carrot 40, cauliflower 50
     usual: choy sum 40, chicken 45, fish ball 22, stir-fry sauce 32, vegetable oil 14
     occasional: egg, shrimp
-    names: { en: capcay, id: capcay | cap cay | capcai | capjay | cap jay, ms: sayur campur | sayur goreng campur }
+    names: { en: capcay, id: capcay | cap cay | capcai | capjay | cap jay | paklay | cap jae | capjae, ms: sayur campur | sayur goreng campur }
   sambal goreng:
     course: side
     method: stir-fried
@@ -689,7 +689,7 @@ dishes:
     defining: wheat flour 32, breadcrumbs 16, egg 28
     usual: milk 42, chicken 22, carrot 16, vegetable oil 14
     occasional: mayonnaise, cheese, celery
-    names: { id: risoles | risol | risol mayo | sosis solo | rissoles, nl: risolles }
+    names: { id: risoles | risol | risol mayo | sosis solo | rissoles | amris, nl: risolles }
   pastel goreng:
     course: snack
     method: deep-fried
@@ -1302,7 +1302,7 @@ dishes:
     like: mie rebus
     english: noodles in thick dried-shrimp gravy
     usual: dried shrimp 5, water spinach 50, oyster sauce 8
-    names: { id: lomie | lo mie | lo mi }
+    names: { id: lomie | lo mie | lo mi | emie }
 
   selat solo:
     like: semur

@@ -217,7 +217,7 @@ dishes:
     defining: breading 35
     usual: bechamel 75, potato 40, vegetable oil 18
     occasional: cheese, ham
-    names: { en: kromeski | cromesquis, es: croqueta | croquetón | croquetones | croquetitas | kroketa | kroketas | croquetes, fr: croquette | cromesquis, it: crocchetta | crocchette | crocchè, de: krokette | kartoffelbällchen | kartoffelkroketten, pt: croquete, nl: kroketjes, sv: krokett, pl: krokieciki, cs: krokety | bramborové válečky, ru: крокеты, uk: крокети, bg: крокети, el: κροκέτες, tr: kroket, ar: كروكيت, he: קרוקט | כדורי פירה, hi: क्रोकेट, th: โครเกต์ | โครเก็ต, vi: bánh croquette | khoai lệ phố | khoai môn lệ phố, id: kroket, ms: kroket, ja: クロケット, ko: 크로켓 }
+    names: { en: kromeski | cromesquis, es: croqueta | croquetón | croquetones | croquetitas | kroketa | kroketas | croquetes, fr: croquette | cromesquis, it: crocchetta | crocchette | crocchè, de: krokette | kartoffelbällchen | kartoffelkroketten, pt: croquete, nl: kroketjes, sv: krokett, pl: krokieciki, cs: krokety | bramborové válečky, ru: крокеты, uk: крокети, bg: крокети, el: κροκέτες, tr: kroket, ar: كروكيت, he: קרוקט | כדורי פירה, hi: क्रोकेट, th: โครเกต์ | โครเก็ต, vi: bánh croquette | khoai lệ phố | khoai môn lệ phố, id: kroket | bola kentang | bola bola kentang, ms: kroket, ja: クロケット, ko: 크로켓 }
 
   fritter:
     course: starter

@@ -150,7 +150,7 @@ dishes:
     defining: egg noodles 200, shrimp 65
     usual: pork bone broth 400, pork 30, water spinach 30, egg 25, sambal 14, dried shrimp 4, fish sauce 5
     occasional: soy sauce
-    names: { en: har mee, ms: mee udang | lam mee | mee yoke | har mee | mi udang, zh: 虾面 }
+    names: { en: har mee, ms: mee udang | lam mee | mee yoke | har mee | mi udang | kai si hor fun | kai see hor fun, zh: 虾面 }
   wat tan hor:
     course: main
     method: stir-fried
@@ -159,7 +159,7 @@ dishes:
     defining: rice noodles 250, egg 50
     usual: chicken stock 200, shrimp 35, pork 35, choy sum 40, stir-fry sauce 28, vegetable oil 20
     occasional: squid, kamaboko
-    names: { id: kwetiau siram | kwetiaw siram | kuetiau siram, ms: kuey teow kungfu | kuey teow ladna | kungfu | kung fu | kongfu | kong fu | ladna | ratna | radna | latna | lad na | kantonis | cantonese | wat tan hor | watan ho | mee hong kong | mee hongkong | bihun hong kong | bihun hongkong | kuey teow hong kong | kuey teow hongkong | maggi hong kong | sang har mee | sang har meen | mi hong kong | mi hongkong | mihun hong kong | mee hoon hong kong | mihun hongkong | mee hoon hongkong | kuetiau hong kong | koay teow hong kong | kuetiau hongkong | koay teow hongkong | megi hong kong | sang har mi | kuey teow siram | koay teow siram, zh: 滑蛋河 | 滑蛋河粉 }
+    names: { id: kwetiau siram | kwetiaw siram | kuetiau siram | bihun siram, ms: kuey teow kungfu | kuey teow ladna | kungfu | kung fu | kongfu | kong fu | ladna | ratna | radna | latna | lad na | kantonis | cantonese | wat tan hor | watan ho | mee hong kong | mee hongkong | bihun hong kong | bihun hongkong | kuey teow hong kong | kuey teow hongkong | maggi hong kong | sang har mee | sang har meen | mi hong kong | mi hongkong | mihun hong kong | mee hoon hong kong | mihun hongkong | mee hoon hongkong | kuetiau hong kong | koay teow hong kong | kuetiau hongkong | koay teow hongkong | megi hong kong | sang har mi | kuey teow siram | koay teow siram | sar hor fun | char hor fun | yin yong, zh: 滑蛋河 | 滑蛋河粉 }
   roti canai:
     course: snack
     method: pan-fried
@@ -423,7 +423,7 @@ dishes:
     defining: wheat flour 45, peanut 18
     usual: sugar 22, egg 14, corn 14, margarine 8, water 45
     occasional: milk, sesame
-    names: { ms: apam balik, zh: 曼煎粿 }
+    names: { ms: apam balik | ban chang kuih | ban jian kuih | dai gao min | min chiang kueh, zh: 曼煎粿 }
   sago gula melaka:
     course: dessert
     english: sago with palm sugar and coconut milk
@@ -434,7 +434,7 @@ dishes:
     english: pulled milk tea
     defining: tea 210, condensed milk 38
     usual: evaporated milk 14
-    names: { id: teh tarik, ms: teh tarik | teh ais | teh c | teh halia | teh | teh panas | teh beng | teh peng | teh madras | teh cam | teh tiga lapis, zh: 拉茶 }
+    names: { id: teh tarik, ms: teh tarik | teh ais | teh c | teh halia | teh | teh panas | teh beng | teh peng | teh madras | teh cam | teh tiga lapis | tehsi, zh: 拉茶 }
   teh o:
     course: drink
     english: sweet black tea
@@ -477,7 +477,7 @@ dishes:
     defining: malted milk 28, cocoa 4
     usual: condensed milk 26, water 200, ice 80
     occasional: soy lecithin
-    names: { en: milo | milo dinosaur, th: โอวัลติน, id: milo | es milo | es kepal milo | energen, ms: milo | milo ais | neslo | milo dinosaur | milo tabur | milo panas | vico | horlick | horlicks, zh: 美禄 | 阿华田 | 好立克, vi: milo | milo dầm | milo dino }
+    names: { en: milo | milo dinosaur, th: โอวัลติน, id: milo | es milo | es kepal milo | energen, ms: milo | milo ais | neslo | milo dinosaur | milo tabur | milo panas | vico | horlick | horlicks | nestlo, zh: 美禄 | 阿华田 | 好立克, vi: milo | milo dầm | milo dino }
   ayam gunting:
     course: main
     method: deep-fried
@@ -533,7 +533,7 @@ dishes:
     english: Sarawak tossed noodles
     defining: egg noodles 200
     usual: ground pork 45, char siu 35, lard 14, fish sauce 6, soy sauce 6, fried onion 5
-    names: { ms: mee kolok | mi kolok | mee kampua | kampua | mi kampua, zh: 哥罗面 | 干捞面, id: mie kolok }
+    names: { ms: mee kolok | mi kolok | mee kampua | kampua | mi kampua | sang nyuk mee | sang nyuk mian, zh: 哥罗面 | 干捞面, id: mie kolok }
   lemang:
     course: side
     english: sticky rice cooked in bamboo
@@ -717,7 +717,7 @@ dishes:
     defining: wheat flour 30, coconut milk 45
     usual: egg 22, sugar 20, pandan 1
     occasional: milk
-    names: { ms: kuih cara | cara manis | cara berlauk | akok | nona manis | kuih nona manis | kuih lidah | jemput jemput | cekodok | cokodok | kuih kodok | lempeng kelapa | kueh cara }
+    names: { ms: kuih cara | cara manis | cara berlauk | akok | nona manis | kuih nona manis | kuih lidah | jemput jemput | cekodok | cokodok | kuih kodok | lempeng kelapa | kueh cara | kaya ball | apom | apom manis | apom lenggang }
   bahulu:
     course: dessert
     method: baked
@@ -966,3 +966,19 @@ dishes:
     defining: wheat flour 55
     usual: potato 80, egg 35, margarine 8, sambal 20, vegetable oil 16
     names: { ms: roti boyan, id: roti boyan }
+
+  honey-grilled wings:
+    course: starter
+    method: grilled
+    defining: chicken wing 170, honey 12
+    usual: soy sauce 10, oyster sauce 6
+    occasional: sesame oil
+    names: { ms: kepak madu | kepak ayam madu | kepak bakar madu | kepak ayam bakar madu | tongkeng madu }
+
+  yam rice:
+    course: side
+    method: steamed
+    defining: rice 200, taro 60
+    usual: dried shrimp 6, soy sauce 8, shallot 8, vegetable oil 8
+    occasional: sesame oil
+    names: { ms: yam rice | nasi keladi }

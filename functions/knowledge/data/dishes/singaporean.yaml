@@ -38,7 +38,7 @@ dishes:
     defining: fish ball 100, egg noodles 180
     usual: anchovy kelp stock 280, fish sauce 7, lard 8, sambal 10, soy sauce 5
     occasional: ground pork
-    names: { en: fish ball noodles, zh: 鱼丸面 | 鱼蛋粉 | 鱼圆面, ms: mee calong }
+    names: { en: fish ball noodles, zh: 鱼丸面 | 鱼蛋粉 | 鱼圆面, ms: mee calong | hor hee }
   chai tow kway:
     course: main
     method: stir-fried

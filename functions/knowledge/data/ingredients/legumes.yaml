@@ -176,7 +176,7 @@ tofu:
   usda: 172448
   per100g: { kcal: 78, protein: 9, carb: 2.9, fat: 4.2, fibre: 0.9, sugar: 0.6, sodium: 12 }
   serving: 140
-  names: { en: bean curd | beancurd | firm tofu | soybean curd | doufu | dubu | tahu | tokwa | taufu | dofu | dou fu | tauhu | tao hu | tau hu | tau fu | tow fu | tao hoo | taohu | tow hu | towfu, es: tofu | queso de soja, fr: tofu | fromage de soja, it: tofu | formaggio di soia, de: tofu | sojaquark | bohnenquark | tofubällchen, pt: tofu | queijo de soja, nl: tofu | tahoe | tofoe | sojakaas | tau fu | taufoe, sv: tofu, pl: tofu, cs: tofu, ru: тофу | соевый сыр | соевый творог, uk: тофу | соєвий сир, bg: тофу | соево сирене, el: τόφου, tr: tofu | soya peyniri, ar: توفو, he: טופו, hi: टोफू | सोया पनीर, th: เต้าหู้, vi: đậu phụ | đậu hũ | đậu hủ | tàu hũ | tàu hủ | đậu | đậu non | đậu hủ trắng | đậu khuôn | đậu mơ | tầu hũ | đậu hủ ki | khuôn đậu, id: tahu | tofu | thu, ms: tauhu | tahu | tauhu putih | tau hu | tofu | taufu, zh: 豆腐 | 老豆腐 | 冻豆腐 | 板豆腐 | 包浆豆腐 | 豆付 | 文思豆腐 | 毛豆腐 | 水豆腐 | 南豆腐 | 北豆腐 | 卤水豆腐 | 石磨豆腐, ja: 豆腐 | とうふ | トウフ | 豆富 | どうふ | 木綿豆腐 | 島豆腐 | 寄せ豆腐 | ざる豆腐 | 卯の花 | 奴 | やっこ, ko: 두부 | 손두부 | 판두부 | 모두부 | 언두부 | 초당두부 }
+  names: { en: bean curd | beancurd | firm tofu | soybean curd | doufu | dubu | tahu | tokwa | taufu | dofu | dou fu | tauhu | tao hu | tau hu | tau fu | tow fu | tao hoo | taohu | tow hu | towfu, es: tofu | queso de soja, fr: tofu | fromage de soja, it: tofu | formaggio di soia, de: tofu | sojaquark | bohnenquark | tofubällchen, pt: tofu | queijo de soja, nl: tofu | tahoe | tofoe | sojakaas | tau fu | taufoe, sv: tofu, pl: tofu, cs: tofu, ru: тофу | соевый сыр | соевый творог, uk: тофу | соєвий сир, bg: тофу | соево сирене, el: τόφου, tr: tofu | soya peyniri, ar: توفو, he: טופו, hi: टोफू | सोया पनीर, th: เต้าหู้, vi: đậu phụ | đậu hũ | đậu hủ | tàu hũ | tàu hủ | đậu | đậu non | đậu hủ trắng | đậu khuôn | đậu mơ | tầu hũ | đậu hủ ki | khuôn đậu, id: tahu | tofu | thu, ms: tauhu | tahu | tauhu putih | tau hu | tofu | taufu | tau kua, zh: 豆腐 | 老豆腐 | 冻豆腐 | 板豆腐 | 包浆豆腐 | 豆付 | 文思豆腐 | 毛豆腐 | 水豆腐 | 南豆腐 | 北豆腐 | 卤水豆腐 | 石磨豆腐, ja: 豆腐 | とうふ | トウフ | 豆富 | どうふ | 木綿豆腐 | 島豆腐 | 寄せ豆腐 | ざる豆腐 | 卯の花 | 奴 | やっこ, ko: 두부 | 손두부 | 판두부 | 모두부 | 언두부 | 초당두부 }
 
 silken tofu:
   is: tofu
@@ -217,7 +217,7 @@ tofu skin:
   nearest: true
   per100g: { kcal: 145, protein: 12.7, carb: 4.4, fat: 10, fibre: 0.6, sugar: 0, sodium: 2 }
   serving: 50
-  names: { en: yuba | bean curd skin | bean curd sheet | bean curd stick | soy paper, th: ฟองเต้าหู้, vi: tàu hũ ky | váng đậu | tàu hủ ky | phù trúc | đậu hũ ky | đậu hủ ky | tàu hủ ki, id: kembang tahu | kulit tahu, ms: fucuk | fucuk goreng | foo chuk, zh: 腐竹 | 豆皮 | 腐皮 | 千张 | 豆腐皮 | 支竹 | 百页 | 油豆皮 | 响铃 | 响铃卷 | 枝竹 | 豆包 | 豆筋, ja: 湯葉 | ゆば, ko: 푸주 | 두부면 | 두부피 }
+  names: { en: yuba | bean curd skin | bean curd sheet | bean curd stick | soy paper, th: ฟองเต้าหู้, vi: tàu hũ ky | váng đậu | tàu hủ ky | phù trúc | đậu hũ ky | đậu hủ ky | tàu hủ ki, id: kembang tahu | kulit tahu, ms: fucuk | fucuk goreng | foo chuk | fu chok | foo chok, zh: 腐竹 | 豆皮 | 腐皮 | 千张 | 豆腐皮 | 支竹 | 百页 | 油豆皮 | 响铃 | 响铃卷 | 枝竹 | 豆包 | 豆筋, ja: 湯葉 | ゆば, ko: 푸주 | 두부면 | 두부피 }
 
 fermented tofu:
   is: tofu
