@@ -185,7 +185,7 @@ dishes:
     defining: egg 55, pork sausage 75, breading 26
     usual: vegetable oil 11
     occasional: mustard
-    names: { pt: bolovo, en: nargis kebab | nargisi kofta, ja: スコッチエッグ, cs: pštrosí vejce, nl: vogelnestje, de: schottische eier, zh: 苏格兰蛋 }
+    names: { pt: bolovo, en: nargis kebab | nargisi kofta, ja: スコッチエッグ, cs: pštrosí vejce, nl: vogelnestje, de: schottische eier, zh: 苏格兰蛋, ru: шотландское яйцо | яйцо по-шотландски }
 
   sunday roast:
     course: main
@@ -549,7 +549,7 @@ dishes:
     method: baked
     defining: sponge 62
     usual: jam 18, whipped cream 24
-    names: { en: jelly roll | roll cake, es: brazo de gitano | pionono, de: biskuitrolle | zitronenrolle | erdbeerrolle | sahnerolle | biskuitroulade, pt: rocambole, sv: rulltårta | drömtårta, zh: 瑞士卷 | 蛋糕卷 | 毛巾卷 | 生乳卷 | 虎皮卷, ja: ロールケーキ | 抹茶ロール, ko: 롤케이크 | 롤케익, vi: bông lan cuộn | bánh cuộn, id: bolu gulung | roll cake | bolu meranti, bg: сладко руло | пандишпаново руло | бисквитено руло | шоколадово руло | какаово руло | руло с крем | руло с мармалад | руло със сладко | плодово руло | бананово руло | ягодово руло | медено руло, cs: piškotová roláda, tr: rulo pasta, fr: roulé à la fraise | roulé à la confiture | roulé au chocolat | biscuit roulé, th: แยมโรล | เค้กโรล | โรลเค้ก }
+    names: { en: jelly roll | roll cake, es: brazo de gitano | pionono, de: biskuitrolle | zitronenrolle | erdbeerrolle | sahnerolle | biskuitroulade, pt: rocambole, sv: rulltårta | drömtårta, zh: 瑞士卷 | 蛋糕卷 | 毛巾卷 | 生乳卷 | 虎皮卷, ja: ロールケーキ | 抹茶ロール, ko: 롤케이크 | 롤케익, vi: bông lan cuộn | bánh cuộn, id: bolu gulung | roll cake | bolu meranti, bg: сладко руло | пандишпаново руло | бисквитено руло | шоколадово руло | какаово руло | руло с крем | руло с мармалад | руло със сладко | плодово руло | бананово руло | ягодово руло | медено руло, cs: piškotová roláda, tr: rulo pasta, fr: roulé à la fraise | roulé à la confiture | roulé au chocolat | biscuit roulé, th: แยมโรล | เค้กโรล | โรลเค้ก, ru: бисквитный рулет | рулет бисквитный }
 
   shortbread:
     course: dessert

@@ -475,7 +475,7 @@ dishes:
     defining: chocolate sponge 65, whipped cream 65, sour cherry 38
     usual: fruit brandy 6, dark chocolate 7
     occasional: gelatin, almond
-    names: { en: black forest gateau, es: selva negra, fr: forêt noire, it: foresta nera, de: schwarzwälder kirschtorte | schwarzwälder torte | schwarzwälder kirsch, pt: floresta negra, ru: чёрный лес, zh: 黑森林蛋糕 | 黑森林, tr: karaorman pastası, ar: بلاك فورست | فوريه نوار, he: היער השחור, hi: ब्लैक फॉरेस्ट, th: แบล็คฟอเรสต์, bg: шварцвалд, id: black forest | blackforest }
+    names: { en: black forest gateau, es: selva negra, fr: forêt noire, it: foresta nera, de: schwarzwälder kirschtorte | schwarzwälder torte | schwarzwälder kirsch, pt: floresta negra, ru: чёрный лес, zh: 黑森林蛋糕 | 黑森林, tr: karaorman pastası | karaorman | karaorman pasta, ar: بلاك فورست | فوريه نوار, he: היער השחור, hi: ब्लैक फॉरेस्ट, th: แบล็คฟอเรสต์, bg: шварцвалд, id: black forest | blackforest }
 
   käsekuchen:
     course: dessert

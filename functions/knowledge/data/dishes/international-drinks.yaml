@@ -97,7 +97,7 @@ dishes:
     course: drink
     defining: coffee 130, whiskey 40, cream 30
     usual: brown sugar 10
-    names: { es: café irlandés, cs: irská káva, ru: айриш кофе }
+    names: { es: café irlandés, cs: irská káva, ru: айриш кофе | ирландский кофе | кофе по-ирландски }
 
   hot chocolate:
     course: drink

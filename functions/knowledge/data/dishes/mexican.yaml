@@ -106,7 +106,7 @@ dishes:
     defining: monterey jack 85
     usual: flour tortilla 90, butter 6, sour cream 27, pico de gallo 36
     occasional: guacamole
-    names: { es: sincronizada | quesadilla | quesadillas, ru: кесадилья, uk: кесадилья, bg: кесадия, el: κεσαδίγια, ar: كاساديا, he: קסדייה, hi: केसाडिया, th: เคซาดิญ่า, zh: 墨西哥芝士饼, ja: ケサディーヤ, ko: 퀘사디아 | 퀘사딜라 | 케사디야 | 퀘사디야, pt: quesadilha, tr: kesadilla | kasadilla }
+    names: { es: sincronizada | quesadilla | quesadillas, ru: кесадилья, uk: кесадилья, bg: кесадия, el: κεσαδίγια, ar: كاساديا, he: קסדייה, hi: केसाडिया, th: เคซาดิญ่า, zh: 墨西哥芝士饼, ja: ケサディーヤ, ko: 퀘사디아 | 퀘사딜라 | 케사디야 | 퀘사디야, pt: quesadilha, tr: kesadilla | kasadilla | quasedilla }
 
   gringa:
     course: main

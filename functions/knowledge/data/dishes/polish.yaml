@@ -283,7 +283,7 @@ dishes:
     defining: sweet yeast dough 48, poppy seed 30
     usual: honey 9, sugar 10, raisin 7, walnut 5, egg 7
     occasional: almond
-    names: { en: poppy seed roll | bejgli, de: mohnkuchen | mohnstrudel, cs: makovec, ru: маковый рулет, pl: makowiec }
+    names: { en: poppy seed roll | bejgli, de: mohnkuchen | mohnstrudel, cs: makovec, ru: маковый рулет | рулет с маком, pl: makowiec }
 
   faworki:
     course: dessert

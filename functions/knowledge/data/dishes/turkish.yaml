@@ -513,7 +513,7 @@ dishes:
     defining: wheat flour 50
     usual: water 24, salt 0.9
     occasional: sesame
-    names: { en: lavash bread | lavas | markook | saj bread, pl: lawasz, ru: лаваш, uk: лаваш, tr: lavaş | bazlama, ar: خبز صاج | مرقوق, he: לאפה, nl: lavas brood | lavasbrood, cs: lavaš }
+    names: { en: lavash bread | lavas | markook | saj bread, pl: lawasz, ru: лаваш, uk: лаваш, tr: lavaş | bazlama | lavaşa, ar: خبز صاج | مرقوق, he: לאפה, nl: lavas brood | lavasbrood, cs: lavaš }
   baklava:
     course: dessert
     method: baked
@@ -620,7 +620,7 @@ dishes:
     defining: espresso 65
     usual: sugar 4
     occasional: cardamom
-    names: { es: café turco, fr: café turc, it: caffè turco, de: türkischer kaffee, ru: кофе по-турецки | кофе по-восточному, bg: турско кафе, tr: türk kahvesi | dibek kahvesi | dibek, ar: قهوة تركية | قهوة تركي, he: קפה טורקי, cs: turek | turecká káva, pl: kawa po turecku | kawa parzona, el: ελληνικός καφές }
+    names: { es: café turco, fr: café turc, it: caffè turco, de: türkischer kaffee, ru: кофе по-турецки | кофе по-восточному, bg: турско кафе, tr: türk kahvesi | dibek kahvesi | dibek | turkkahve, ar: قهوة تركية | قهوة تركي, he: קפה טורקי, cs: turek | turecká káva, pl: kawa po turecku | kawa parzona, el: ελληνικός καφές }
   salep:
     course: drink
     english: hot orchid-root milk

@@ -138,7 +138,7 @@ sour cream:
   usda: 12310100
   per100g: { kcal: 196, protein: 3.1, carb: 5.6, fat: 18, fibre: 0, sugar: 3.4, sodium: 50 }
   serving: 30
-  names: { en: soured cream | crema | mexican crema | crema mexicana | smetana, es: crema agria | crema ácida | nata agria | suero costeño | suero | salsa agria, fr: crème aigre | crème sure, it: panna acida, de: sauerrahm | saure sahne | schmand | schmant | sauerrahmsauce, pt: creme azedo | natas azedas, nl: zure room, sv: gräddfil, pl: śmietana | śmietanowy | kwaśna śmietana, cs: zakysaná smetana | kysaná smetana | zakysanka, ru: сметана | сметанный, uk: сметана | сметанний, bg: заквасена сметана, el: ξινή κρέμα, tr: ekşi krema, ar: كريمة حامضة | ساور كريم, he: שמנת חמוצה, hi: खट्टी क्रीम | सावर क्रीम, th: ซาวร์ครีม | ซาวครีม, vi: kem chua, id: krim asam, ms: krim masam, zh: 酸奶油 | 嚼克 | 嚼口, ja: サワークリーム, ko: 사워크림 }
+  names: { en: soured cream | crema | mexican crema | crema mexicana | smetana, es: crema agria | crema ácida | nata agria | suero costeño | suero | salsa agria, fr: crème aigre | crème sure, it: panna acida, de: sauerrahm | saure sahne | schmand | schmant | sauerrahmsauce, pt: creme azedo | natas azedas, nl: zure room, sv: gräddfil, pl: śmietana | śmietanowy | kwaśna śmietana, cs: zakysaná smetana | kysaná smetana | zakysanka, ru: сметана | сметанный | сметанка, uk: сметана | сметанний, bg: заквасена сметана, el: ξινή κρέμα, tr: ekşi krema, ar: كريمة حامضة | ساور كريم, he: שמנת חמוצה, hi: खट्टी क्रीम | सावर क्रीम, th: ซาวร์ครีม | ซาวครีม, vi: kem chua, id: krim asam, ms: krim masam, zh: 酸奶油 | 嚼克 | 嚼口, ja: サワークリーム, ko: 사워크림 }
 
 crème fraîche:
   is: cream

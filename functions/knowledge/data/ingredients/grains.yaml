@@ -48,7 +48,7 @@ semolina:
   usda: 168933
   per100g: { kcal: 360, protein: 12.7, carb: 72.8, fat: 1.1, fibre: 3.9, sugar: 0, sodium: 1 }
   tags: [refined]
-  names: { en: sooji | suji | rava | rawa | farina | cream of wheat | semola, es: sémola, fr: semoule, it: semola | semolino, de: grieß | hartweizengrieß, pt: sêmola | semolina, nl: griesmeel | gries, sv: mannagryn, pl: kasza manna | semolina, cs: krupice | krupicový | krupička, ru: манка | манный | манная крупа, uk: манка | манний, bg: грис, el: σιμιγδάλι, tr: irmik, ar: سميد, he: סולת, hi: सूजी | रवा, th: เซโมลินา, vi: bột semolina, id: semolina, ms: suji, zh: 粗粒小麦粉, ja: セモリナ, ko: 세몰리나 }
+  names: { en: sooji | suji | rava | rawa | farina | cream of wheat | semola, es: sémola, fr: semoule, it: semola | semolino, de: grieß | hartweizengrieß, pt: sêmola | semolina, nl: griesmeel | gries, sv: mannagryn, pl: kasza manna | semolina, cs: krupice | krupicový | krupička, ru: манка | манный | манная крупа, uk: манка | манний, bg: грис, el: σιμιγδάλι, tr: irmik | irmiğin, ar: سميد, he: סולת, hi: सूजी | रवा, th: เซโมลินา, vi: bột semolina, id: semolina, ms: suji, zh: 粗粒小麦粉, ja: セモリナ, ko: 세몰리나 }
 
 spelt:
   is: wheat

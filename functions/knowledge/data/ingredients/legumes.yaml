@@ -93,7 +93,7 @@ chickpea:
   per100g: { kcal: 164, protein: 8.9, carb: 27.4, fat: 2.6, fibre: 7.6, sugar: 4.8, sodium: 243 }
   tags: [fodmap]
   serving: 100
-  names: { en: chick pea | garbanzo | garbanzo bean | chana | channa | ceci | bengal gram | kabuli chana | kala chana | black chickpea | cholay | kadala | sundal, es: garbanzo | garbanzos | cigrons, fr: pois chiche | pois chiches, it: ceci | cicerchie | crema di ceci | passatina di ceci | cece, de: kichererbse | kichererbsen, pt: grão-de-bico | grão, nl: kikkererwten, sv: kikärtor | kikärt | kikärts, pl: ciecierzyca | cieciorka, cs: cizrna | cizrnový, ru: нут | нутовый, uk: нут, bg: нахут, el: ρεβίθια | ρεβύθια | ρεβύθι, tr: nohut | nohutlu | leblebi, ar: حمص حب | حب الحمص, he: גרגירי חומוס | גרגרי חומוס | גרגירים, hi: चना | काबुली चना | चने, th: ถั่วลูกไก่ | ถั่วชิกพี, vi: đậu gà, id: kacang arab, ms: kacang kuda, zh: 鹰嘴豆, ja: ひよこ豆 | ヒヨコ豆, ko: 병아리콩 }
+  names: { en: chick pea | garbanzo | garbanzo bean | chana | channa | ceci | bengal gram | kabuli chana | kala chana | black chickpea | cholay | kadala | sundal, es: garbanzo | garbanzos | cigrons, fr: pois chiche | pois chiches, it: ceci | cicerchie | crema di ceci | passatina di ceci | cece, de: kichererbse | kichererbsen, pt: grão-de-bico | grão, nl: kikkererwten, sv: kikärtor | kikärt | kikärts, pl: ciecierzyca | cieciorka, cs: cizrna | cizrnový, ru: нут | нутовый, uk: нут, bg: нахут, el: ρεβίθια | ρεβύθια | ρεβύθι, tr: nohut | nohutlu | leblebi | nohudun, ar: حمص حب | حب الحمص, he: גרגירי חומוס | גרגרי חומוס | גרגירים, hi: चना | काबुली चना | चने, th: ถั่วลูกไก่ | ถั่วชิกพี, vi: đậu gà, id: kacang arab, ms: kacang kuda, zh: 鹰嘴豆, ja: ひよこ豆 | ヒヨコ豆, ko: 병아리콩 }
 
 aquafaba:
   is: chickpea

@@ -56,7 +56,7 @@ iceberg lettuce:
   usda: 169248
   per100g: { kcal: 14, protein: 0.9, carb: 3, fat: 0.1, fibre: 1.2, sugar: 2, sodium: 10 }
   serving: 40
-  names: { en: iceberg, es: lechuga iceberg, fr: laitue iceberg, it: lattuga iceberg, de: eisbergsalat | eisberg, pt: alface americana, nl: ijsbergsla, sv: isbergssallad, pl: sałata lodowa, cs: ledový salát, ru: айсберг, uk: айсберг, bg: айсберг, el: άισμπεργκ, tr: göbek marul | aysberg, ar: خس آيسبرغ | ايسبرغ, he: חסה אייסברג, hi: आइसबर्ग, th: ผักกาดแก้ว, vi: xà lách mỹ, id: selada bokor, ms: salad aisberg, zh: 球生菜 | 西生菜 | 美生菜, ja: 玉レタス, ko: 양상추 }
+  names: { en: iceberg, es: lechuga iceberg, fr: laitue iceberg, it: lattuga iceberg, de: eisbergsalat | eisberg, pt: alface americana, nl: ijsbergsla, sv: isbergssallad, pl: sałata lodowa, cs: ledový salát, ru: айсберг | асберг, uk: айсберг, bg: айсберг, el: άισμπεργκ, tr: göbek marul | aysberg, ar: خس آيسبرغ | ايسبرغ, he: חסה אייסברג, hi: आइसबर्ग, th: ผักกาดแก้ว, vi: xà lách mỹ, id: selada bokor, ms: salad aisberg, zh: 球生菜 | 西生菜 | 美生菜, ja: 玉レタス, ko: 양상추 }
 
 arugula:
   is: vegetable
@@ -418,7 +418,7 @@ bottle gourd:
   is: vegetable
   usda: 169233
   per100g: { kcal: 15, protein: 0.6, carb: 3.7, fat: 0, fibre: 1.2, sugar: 0, sodium: 2 }
-  names: { en: lauki | doodhi | calabash | gourd | kanpyo | tinda | ivy gourd | parwal | tindora | pointed gourd | snake gourd | kovakkai | kampyo, hi: लौकी | घीया | टिंडा | परवल, vi: bầu, zh: 葫芦 | 瓠瓜, ja: かんぴょう | 干瓢, pl: tykwa | kanpyo, he: קנפיו }
+  names: { en: lauki | doodhi | calabash | gourd | kanpyo | tinda | ivy gourd | parwal | tindora | pointed gourd | snake gourd | kovakkai | kampyo, hi: लौकी | घीया | टिंडा | परवल, vi: bầu, zh: 葫芦 | 瓠瓜, ja: かんぴょう | 干瓢, pl: tykwa | kanpyo, he: קנפיו | קמפיו | קאמפיו }
 
 luffa:
   is: vegetable
@@ -991,7 +991,7 @@ pickled ginger:
   per100g: { kcal: 20, protein: 0.3, carb: 4.8, fat: 0.1, fibre: 2.6, sugar: 0, sodium: 906 }
   role: topping
   serving: 10
-  names: { en: gari | beni shoga | sushi ginger | red ginger, ru: маринованный имбирь, ja: ガリ | 紅生姜 | 紅しょうが, ko: 초생강, vi: gừng hồng | gừng đỏ, zh: 子萝 | 紫萝 }
+  names: { en: gari | beni shoga | sushi ginger | red ginger, ru: маринованный имбирь | гари | имбирь гари, ja: ガリ | 紅生姜 | 紅しょうが, ko: 초생강, vi: gừng hồng | gừng đỏ, zh: 子萝 | 紫萝 }
 
 pickled radish:
   is: radish

@@ -67,7 +67,7 @@ bolognese sauce:
   defining: ground beef 28, tomato 48
   usual: pork 7, onion 6, carrot 4, celery 3, red wine 3, olive oil 3, salt 0.8
   occasional: milk, pancetta, wheat flour
-  names: { en: meat sauce | ragu | beef ragu | meat ragu | sunday gravy | sunday sauce, es: salsa boloñesa, fr: sauce bolognaise, it: ragù | ragù di carne | al ragù | pasticciata, de: hackfleischsauce | hackfleischsoße | hacksauce | haschee | fleischsauce | fleischsugo | asciutta | bolo | beamtenstippe | bolognesesauce | bolognesesoße, pt: molho bolonhesa | molho à bolonhesa, nl: bolognesesaus, sv: köttfärssås, ja: ミートソース | ラグー, ko: 미트소스 | 라구, vi: sốt bò bằm | sốt bò băm, tr: bolonez sos, ar: صوص بولونيز, he: ראגו | רוטב בולונז, th: ซอสเนื้อ, id: saus bolognese, zh: 肉酱, bg: сос болонезе, cs: boloňská omáčka | boloňské ragú | boloňská směs | boloňský, pl: boloński | sos boloński | po bolońsku }
+  names: { en: meat sauce | ragu | beef ragu | meat ragu | sunday gravy | sunday sauce, es: salsa boloñesa, fr: sauce bolognaise, it: ragù | ragù di carne | al ragù | pasticciata, de: hackfleischsauce | hackfleischsoße | hacksauce | haschee | fleischsauce | fleischsugo | asciutta | bolo | beamtenstippe | bolognesesauce | bolognesesoße, pt: molho bolonhesa | molho à bolonhesa, nl: bolognesesaus, sv: köttfärssås, ja: ミートソース | ラグー, ko: 미트소스 | 라구, vi: sốt bò bằm | sốt bò băm, tr: bolonez sos | bolognez, ar: صوص بولونيز, he: ראגו | רוטב בולונז, th: ซอสเนื้อ, id: saus bolognese, zh: 肉酱, bg: сос болонезе, cs: boloňská omáčka | boloňské ragú | boloňská směs | boloňský, pl: boloński | sos boloński | po bolońsku }
 
 bechamel:
   role: sauce
