@@ -14,10 +14,10 @@ const GRAIN = 20;
 /** Prints of fewer pixels than this cannot be told apart, and would take long to look for. */
 const SMALLEST = 20;
 /**
- * A print is this near to its icon, in levels of colour, and nearer than to any other by this
- * `ratio`. Its light and dark parts must also agree with the icon's, by this correlation.
+ * A print is this near to its icon, in levels of mean `colour` and pixel by pixel, and nearer than to
+ * any other by this `ratio`. Its light and dark parts must agree with the icon's by this correlation.
  */
-const MATCH = { unlikeness: 45, ratio: 0.85, correlation: 0.7 };
+const MATCH = { colour: 25, unlikeness: 45, ratio: 0.85, correlation: 0.7 };
 
 function windowAt({ data, width }, x, y, look = new Uint8Array(3 * INNER ** 2)) {
   for (let v = 0, to = 0; v < INNER; v++)
@@ -34,11 +34,19 @@ function isBlank({ data, width }, x, y) {
   return true;
 }
 
-/** Like `unlikeness`, but it gives up early. */
-function isNear(a, b) {
-  let spare = MATCH.unlikeness * a.length;
-  for (let i = 0; i < a.length && spare > 0; i++) spare -= Math.abs(a[i] - b[i]);
-  return spare > 0;
+const isNear = (a, b) =>
+  Math.abs(a[0] - b[0]) + Math.abs(a[1] - b[1]) + Math.abs(a[2] - b[2]) < 3 * MATCH.colour;
+
+function colourOf(look) {
+  let red = 0;
+  let green = 0;
+  let blue = 0;
+  for (let i = 0; i < look.length; i += 3) {
+    red += look[i];
+    green += look[i + 1];
+    blue += look[i + 2];
+  }
+  return [red / INNER ** 2, green / INNER ** 2, blue / INNER ** 2];
 }
 
 /** How well two looks agree in where they are lighter and darker than their own mean colours. */
@@ -67,12 +75,15 @@ async function matchesAt(scale, samples, photo) {
     for (let x = 1; x + INNER < image.width; x++) {
       if (isBlank(image, x, y)) continue;
       look = windowAt(image, x, y, look);
+      const colour = colourOf(look);
       for (const sample of samples) {
-        if (!isNear(sample.look, look)) continue;
+        if (!isNear(sample.colour, colour)) continue;
         const correlation = correlationOf(sample.look, look);
         if (correlation < MATCH.correlation) continue;
+        const distance = unlikeness(sample, { look });
+        if (distance > MATCH.unlikeness) continue;
         const box = { left: x - 1, top: y - 1, right: x + INNER + 1, bottom: y + INNER + 1 };
-        const misfit = unlikeness(sample, { look }) * Math.sqrt(1.01 - correlation);
+        const misfit = distance * Math.sqrt(1.01 - correlation);
         matches.push({ ...scaled(box, scale), entry: sample.entry, misfit });
       }
     }
@@ -94,7 +105,10 @@ export async function findPrints(key, icons, photo) {
       key.some(({ icon }) => unlikeness(one, icon) < MATCH.unlikeness),
   );
   if (key.length === 0) return [];
-  const samples = key.map((entry) => ({ entry, look: lookOf(photo, entry.icon, INNER) }));
+  const samples = key.map((entry) => {
+    const look = lookOf(photo, entry.icon, INNER);
+    return { entry, look, colour: colourOf(look) };
+  });
   const scale =
     Math.max(
       SMALLEST,
