@@ -40,7 +40,8 @@ words:
   lactose: laktose lactose
   vague: >-
     tages des-tages geheim überraschung wechselnd traum verführung fantasie hausfrauen hausfrauenart
-    tagesangebot nach-angebot nach-tagesangebot siehe-aushang buffet verdi
+    tagesangebot nach-angebot nach-tagesangebot siehe-aushang buffet verdi nach-marktlage der-woche
+    nach-laune je-nach-fang
   vegan: vegan
   vegetarian: vegetarisch
   mock: pflanzlich
@@ -48,10 +49,12 @@ words:
   deep-fried: frittiert
   pan-fried: >-
     gebraten brat kurzgebraten angebraten abgebräunt gebräunt gebrutzelt gebr risolée rissolée
-    rissoliert
+    rissoliert gebruzzelt ansautiert scharf-angebraten
   sautéed: sautiert geschwenkt schwenk
-  grilled: gegrillt grill vom-grill rost vom-rost holzkohlegrill
-  baked: ofen ofenfrisch back
+  grilled: >-
+    gegrillt grill vom-grill rost vom-rost holzkohlegrill vom-lavagrill vom-holzkohlengrill
+    abgeflämmt geflämmt
+  baked: ofen ofenfrisch back backrohr aus-dem-rohr bratrohr
   roasted: geröstet röst braten
   toasted: getoastet
   steamed: gedämpft gedünstet dampf
@@ -81,8 +84,8 @@ words:
   cold: kalt
   iced: geeist
   warm: warm lauwarm heiß
-  homemade: hausgemacht hausmacher hausgem
-  mixed: gemischt bunt misch vermengt mix
+  homemade: hausgemacht hausmacher hausgem hofeigen
+  mixed: gemischt bunt misch vermengt mix gem
   sliced: geschnitten gehobelt
   shredded: gezupft gerieben geraspelt
   minced: gehackt
@@ -126,135 +129,174 @@ words:
   menu: >-
     speisekarte karte tageskarte speisen gerichte spezialitäten empfehlungen klassiker suppen salate
     mittagstisch menü
-  starters: vorspeisen
+  starters: vorspeisen apero
   mains: hauptgerichte hauptspeisen hauptgang
   sides: beilagen
   snacks: kleinigkeiten brotzeit vesper
   breakfast: frühstück
   bakery: backwaren mehlspeisen
   desserts: nachspeisen nachtisch süßspeisen süßes
-  drinks: getränke weine biere spirituosen heißgetränke säfte schnäpse vom-fass
+  drinks: >-
+    getränke weine biere spirituosen heißgetränke säfte schnäpse vom-fass aperitifs brände
+    edelbrände liköre digestifs
   medallions: medaillon taler
-  shape: türmchen körbchen schiffchen nest rondell kuppel pyramide päckchen säckchen rolle
+  shape: >-
+    türmchen körbchen schiffchen nest rondell kuppel pyramide päckchen säckchen rolle möckli
+    halbmond ringe
   filler: >-
-    ab abend abensberger aber abgehangen abgelöscht abgerundet abgeschmälzt abgeschmeckt
-    abgeschmolzen abgestimmt abholung abrieb absolut abtei abwechslung acker adria advent afrika
-    akropolis aktion aktionsessen aktionsstand aktuell älbler alle allerlei alles allgäuer alm alpen
-    alpenländisch als also alt altbayerisch altwiener anatolisch anbau anbieten andalusisch ander
-    angabe angebot angehaucht angemacht angenehm angerichtet angeschwitzt anlass apollo appetit
-    aquakultur arcobaleno aroma aromatisch aromatisiert arrangiert art artgerecht asc athen atlantik
-    aufgerollt aufgeschlagen aufgeschnitten aufgetaut augsburger ausbalanciert ausgabe ausgarniert
-    ausgelöst ausgenommen ausgesucht ausgewählt ausgewogen auslese ausverkauft auswahl authentisch
-    außen außer außergewöhnlich baby bach bäckerei baden badisch bald balkan ballaststoffreich
-    bamberger bangkok basis basler bauer bauern bauernhof bayerisch bayern bayerwald bayrisch becher
-    bedarf bedeckt beelitzer beet begeistern begleitet begleitung bei beide beim bekannt bekommen
-    belegt belgisch beliebig beliebt benötigt bepinselt bereitet bereits berg bergisch berliner
-    berner berühmt beschichtet besonder besonders besser beste bestehend besteht bestellen
-    bestellung bestreut bestrichen beträufelt bett betupft bewährt bierkutscher bieten bio
-    biogericht biohof bioland bis biss bisschen bissfest bitte blatt blätter blech bleibt blüte
-    blutig bodenhaltung bodensee bodenständig böhmerwald böhmisch bombay bouquet brainfood braucht
-    brauer brauerei brauhaus braun breit bremer brennerei bringt brunoise bund bündchen bündner burg
-    burgenländer bürgerlich bürgermeister büsumer butterfly butterweich butterzart ca chef chefkoch
-    chiemgauer chiemsee classic coburger country da dabei dachauer dafür daher damit danach daneben
-    dann darauf darf darin darm darüber darunter dass dauert davon deftig dein dekor dekoriert
-    delikat deluxe demeter denn deshalb deutsch dezent dich dick dienstag diese dionysos dir direkt
-    divers doch donau donnerstag dorf dort dose drapiert drauf dreierlei dresdner drin drittel
-    drüber du duett duft duftend dunkel dunkle dünn duo durch durchgebraten dürfen durst
-    düsseldorfer ebenfalls ebenso echt edel edle eferdinger ehrlich eichblatt eifel eigen einfach
-    eingekocht einige einmachglas einmal einmalig einzeln einzigartig eiweißreich eiweißreiche
-    eiweißreicher eiweißreiches elegant elsässer empfehlen empfiehlt ende endlich energie englisch
-    ennstaler entbeint entdecken entgrätet enthäutet entkernt entstehen entsteint erdig erdinger
-    erfrischend erfrischung ergänzt erhalten erhitzt erleben erlebnis erlesen ernte erntedank erst
-    erwärmt erzeuger erzeugung es essen etwa etwas euch euer eurer euro europa exklusiv exotisch
-    exquisit extra extrafein extrakt fächer faden fäden fair fairtrade fang fangfrisch fantastisch
-    farbe farm fasching fass favorit fein feinschmecker feinste feld fertig fest festkochend
-    festlich festtag fett fettarm fettreduziert fetzen feuer filetiert finden findet finger
-    fischerei fit fitness flach flambiert flamme flasche flaumig fleischerei fleischig fleißig
-    flocken fluffig flug fluss flüssig folgend form förster fragen franken frankfurter fränkisch
-    freiland freilandhaltung freilauf freitag freude freund friesisch fruchtig frühjahr frühling
-    frühlings füllen füllung fünferlei für gabel gang gänge ganz gar garantiert garniert garnierung
-    garnitur garten gartenfrisch gärtnerei gast gäste gasthaus gasthof gebadet geben gebettet gebiet
-    gedeck gedreht geeignet gefaltet gefertigt geformt gefroren gegart gegen gegend gehen gehoben
-    gehört geht geklopft gekrönt gekühlt geküsst gelagert gelegt gemacht gemack gemahlen gemeinsam
-    gemixt genau genießen genießer genuesisch genug genuss genussvoll geografisch gepaart gepresst
-    geprüft gerade gereicht gereift gericht gern gerollt gerührt geschält geschichtet geschlagen
-    geschmack geschmacklich geschmackvoll geschmälzt geschmelzt geschmolzen geschützt gesichert
-    gesiebt gespickt gestapelt gestiftet gestoßen gestürzt gesund getaucht getoppt getränkt
-    geviertelt gewachsen gewälzt gewässer gewendet gewesen gewicht gewickelt gewohnt geworden
-    gewürzt gezaubert gezogen gezuckert gibt glas gläschen glasig glatt gleich glück glücklich gold
-    goldbraun golden goldgelb gourmet gqb grätenfrei gratis grob großmutter großzügig grund
-    gschmackig günstig gusseisen gut gutbürgerlich gutes gutsherren haben halbiert hälfte
-    hallertauer hällisch haltung hamburg hand handgemacht handwerk handwerklich harmonisch hart hat
+    ab abend abendkarte abensberger aber abgang abgefüllt abgehangen abgelöscht abgerundet
+    abgeschmälzt abgeschmeckt abgeschmolzen abgestimmt abholung abrieb abrunden abschluss absolut
+    abtei abwechslung achtel acker adria advent afrika ahr ahrntal akropolis aktion aktionsessen
+    aktionsstand aktuell älbler alle allem allerlei alles allgäu allgäuer alm alp alpen
+    alpenländisch alpin als also alt altbacken altbayerisch altbewährt altmühltal altwiener
+    ammerländer anatolisch anbau anbieten andalusisch ander angabe angebot angehaucht angemacht
+    angenehm angereichert angerichtet angeschwitzt anlass anregend ansprechend apollo appetit
+    appetitlich aquakultur arcobaleno aroma aromatik aromatisch aromatisiert arrangiert art
+    artgerecht asc athen atlantik aufgegossen aufgerollt aufgeschlagen aufgeschnitten aufgetaut
+    aufgetischt aufregend augsburger ausbalanciert ausdrucksvoll ausgabe ausgarniert ausgebaut
+    ausgelöst ausgenommen ausgeprägt ausgesucht ausgewählt ausgewogen ausgezeichnet ausgiebig
+    ausklang auslese ausverkauft auswahl authentisch außen außer außergewöhnlich baby bach bäckerei
+    baden badisch bald balkan ballaststoffreich bamberger bangkok barrique basis basler bauer bauern
+    bauernhof bauernmarkt bayerisch bayern bayerwald bayrisch becher bedarf bedeckt beelitzer beerig
+    beet begeistern begleiter begleitet begleitung behutsam bei beide beim beinahe bekannt bekommen
+    bekömmlich belebend belegt belgisch beliebig beliebt benötigt bepinselt bereich bereitet bereits
+    berg bergbauer bergisch berliner berner bernsteinfarben berühmt beschichtet besonder besonders
+    besser bestand beste bestehend besteht bestellen bestellung bestens bestreut bestrichen betont
+    beträufelt betrieb bett betupft bewährt bewusst bezaubernd bierkutscher bieten bio biogericht
+    biohof bioland bis biss bisschen bissfest bitte blatt blätter blech bleibt blumig blüte blutig
+    bodenhaltung bodensee bodenseer bodenständig böhmerwald böhmisch bombay bouquet bozen brainfood
+    brandenburg braucht brauer brauerei brauhaus braun breisgau breit bremer brennerei bringt
+    brunoise bruzzeln bukett bund bündchen bündner burg burgenland burgenländer bürgerlich
+    bürgermeister büsumer butterfly butterweich butterzart ca charakter charaktervoll charmant
+    charme chef chefkoch chiemgauer chiemsee classic coburger country cuvée da dabei dachauer dafür
+    daher damit dampfend danach daneben dann darauf darf darin darm darüber darunter dass dauert
+    davon dazwischen deftig dein dekor dekoration dekoriert delikat deluxe demeter denn deshalb
+    deutsch dezent dich dicht dick dienstag diese dionysos dir direkt divers doch donau donnerstag
+    dorf dort dose drapiert drauf dreierlei dresdner drin drittel drüber du duett duft duftend
+    duftig dunkel dunkle dünn duo durch durchgebraten dürfen durst düsseldorfer ebenfalls ebenso
+    echt edel edelsüß edle eferdinger ehren ehrlich eichblatt eichenfass eifel eigen eigenbau
+    eindrucksvoll einfach einfachheit eingebettet eingekocht eingerollt einheimisch einige einladend
+    einmachglas einmal einmalig einstieg einzeln einzigartig eisacktal eisacktaler eisig eiskalt
+    eiweißreich eiweißreiche eiweißreicher eiweißreiches elegant eleganz elsass elsässer empfehlen
+    empfehlung empfiehlt empfohlen ende endlich energie engadin englisch ennstaler enorm entbeint
+    entdecken entgrätet enthäutet entkernt entspannt entstehen entsteint erdig erdinger erfreuen
+    erfrischend erfrischung ergänzt erhalten erhitzt erinnerung erleben erlebnis erlesen ernte
+    erntedank erst erstklassig erwärmt erzeuger erzeugung erzgebirge es essen etwa etwas euch euer
+    eurer euro europa exklusiv exotisch exquisit extra extrafein extraklasse extrakt fabelhaft
+    facettenreich fächer faden fäden fair fairtrade familienrezept fang fangfrisch fangfrische
+    fantastisch farbe farbenfroh farm fasching fass favorit feierabend fein feinfruchtig feinherb
+    feinschmecker feinste feinwürzig feld fertig fest festkochend festlich festtag fett fettarm
+    fettreduziert fetzen feuer filetiert filigran finale finden findet finesse finger fischerei fit
+    fitness flach flambiert flamme flasche flaschengärung flaumig fleischerei fleischig fleißig
+    flocken fluffig flug fluss flüssig folgend form förmig förster fragen franke franken frankfurter
+    fränkisch freiland freilandhaltung freilauf freitag freude freund friesisch frischgezapft
+    fruchtig frühjahr frühling frühlings frühlingshaft fülle füllen füllung fünferlei für gabel gang
+    gänge ganz gar garantie garantiert gardasee garniert garnierung garnitur garten gartenfrisch
+    gärtnerei gast gäste gasthaus gasthof gaumen gaumenfreude gaumenschmaus gebadet geben gebettet
+    gebiet gebirge gebrüder gedeck gediegen gedreht geeignet geerntet gefällig gefaltet gefangen
+    gefertigt geformt gefroren gegart gegen gegend gehaltvoll gehäuft geheimtipp gehen gehoben
+    gehört geht geklopft gekrönt gekühlt geküsst gelagert gelegt geliebt gelungen gemacht gemack
+    gemahlen gemeinsam gemixt gemütlich genau genießen genießer genossenschaft genuesisch genug
+    genuss genussvoll geografisch gepaart gepflegt gepflückt geprägt gepresst geprüft gerade
+    gereicht gereift gericht gern gerollt gerührt gesammelt geschält geschichtet geschlagen
+    geschmack geschmacklich geschmackserlebnis geschmackvoll geschmälzt geschmeidig geschmelzt
+    geschmolzen geschützt gesellig gesichert gesiebt gespickt gestapelt gestiftet gestoßen gestreift
+    gestürzt gesund getaucht getoppt getränkt geviertelt gewachsen gewälzt gewässer gewendet gewesen
+    gewicht gewickelt gewohnt geworden gewürzt gezapft gezaubert gezogen gezuckert gibt glas
+    gläschen glasig glatt gleich glück glücklich gluschtig gold goldbraun golden goldgelb goldig
+    gourmet gqb grätenfrei gratis griechenland grob großartig großmutter großzügig grund gschmackig
+    günstig gusseisen gusspfanne gut gutbürgerlich gutes gutsherren haben haferl halbiert
+    halbmondförmig halbtrocken hälfte hallertauer hällisch haltung hamburg hand handgemacht
+    handgeschabt handgeschnitten handverlesen handwerk handwerklich harmonie harmonisch hart hat
     hätte hauch hauchdünn hauchzart häufig hauptkomponente hauptsache haus hauseigen hauses
-    hausmannskost hausschlachtung haut havelländer heimat heimisch hell helle herbst herbstlich
-    hergestellt herkunft herkunftsgarantie hermes herrlich herstellung herz herzhaft herzlich
-    hessisch heurig heurigen heute heutig hier highlight himmlisch hin hinterschinken-art hinweis
-    hinzu hirten hobel hoch hochwertig hof hofladen hohe hohenloher holledauer holstein holsteiner
-    holz holzbrett holzfäller holzofen hongkong hunger hungrige hütte ibiza ideal idee ihnen ihr
-    ihre ilz imkerei immer individuell inhalt inn innen innviertler insel inspiriert intensiv isar
-    ist istanbul ja jagd jägermeister-art jahr jahreszeit je jede jedem jeder jedoch jetzt jeweils
-    julienne jung jungbullen kaiserlich kalifornisch kanarisch kännchen kanne kap kapsel karaffe
-    karibik karlsbader kärntner käserei katen kaum kelterei kenner kentucky kern kernig kernlos
-    kessel kieler kind kirchweih kiste klar klasse klassik klassisch klima klimateller kloster
-    knackig knochen knolle kölner kölsche kombi kombination kombiniert kommen kommt komplett
-    komponente komposition konditor konditorei könig königlich kontrolliert konzentriert köpfe korb
-    korfu körnig kost köstlich köstlichkeit kraft kräftig kreation kreativ kreiert kreta kretisch
-    krone krönung krug küche küchenchef kugel kühl kulinarisch kunde kunst kurz kutscher kutter lage
-    land landhaus ländlich landwirt landwirtschaft lang lange langsam lassen laune lavastein leben
-    lebensmittel lecker lecker-schmecker leckerbissen leckerei legendär leicht leichte leipziger
-    liebe lieben liebevoll liebhaber lieblich liebling lieblings lieferant lieferbar lieferung liegt
-    ligurisch linie locker löffel lokal lübecker luft luftgetrocknet luftig lust luzerner machen
-    macht mager mahlzeit mainzer mal mallorca mama man manche manufaktur marchfelder märkisch markt
+    hausgereift hausmannskost hausmischung hausrezept hausschlachtung haut havelländer heide heimat
+    heimelig heimisch hell helle herbst herbstlich hergestellt herkömmlich herkunft
+    herkunftsgarantie hermes herrlich herstellung hervorragend herz herzhaft herzlich herzstück
+    hessen hessisch heurig heurigen heute heutig hier highlight himmel himmlisch hin
+    hinterschinken-art hinweis hinzu hirten hobel hoch hochgenuss hochwertig hof hofgarten hofladen
+    hofrezept hohe hohenloher holledauer holstein holsteiner holz holzbrett holzfäller holzfass
+    holzofen hongkong hunger hungrige hunsrück hütte ibiza ideal idee idyllisch ihnen ihr ihre ilz
+    imkerei immer imposant individuell inhalt inn innen innerschwyzer innviertler insel inspiriert
+    intensiv isar ist istanbul ja jagd jägermeister-art jahr jahreszeit jahrgang je jede jedem jeder
+    jedoch jetzt jeweils julienne jung jungbullen jura kabinett kaiserlich kaiserstuhl kalifornisch
+    kaltgepresst kamptal kanarisch kännchen kanne kap kapsel karaffe karibik karlsbader kärnten
+    kärntner käserei katen kaum keller kellerei kelterei kenner kentucky kern kernig kernlos kessel
+    kieler kind kirchweih kiste klar klasse klassik klassisch klassischer kleinigkeit klima
+    klimateller kloster knackfrisch knackig knochen knolle kölner kölsche kombi kombination
+    kombiniert kommen kommt komplett komplex komponente komposition konditor konditorei könig
+    königlich kontrast kontrolliert konzentriert köpfe korb korfu körnig körper körperreich kost
+    kostbar kosten köstlich köstlichkeit kraft kräftig kraftvoll kreation kreativ kreiert kremstal
+    kreta kretisch krone krönend krönung krug küche küchenchef kugel kühl kühlend kulinarisch kunde
+    kunst kurz kutscher kutter lage land landgasthof landhaus ländlich landschaft landwirt
+    landwirtschaft lang langanhaltend lange langsam lassen laune lausitz lavastein leben lebendig
+    lebensmittel lebhaft lecker lecker-schmecker leckerbissen leckerei legendär legende leicht
+    leichte leipziger liebe lieben liebevoll liebhaber lieblich liebling lieblings lieblingsgericht
+    lieferant lieferbar lieferung liegt ligurisch linie locker löffel lokal lübecker luft
+    luftgetrocknet luftig lüneburger lust luxus luzerner machen macht mager mahlzeit mainzer mal
+    malerisch mallorca mama man manche manufaktur marchfelder markant märkisch markt marktfrisch
     martins maschine maxi maß mecklenburger mediteran mediterran medium medium-rare mega mehlig mehr
-    mehrere mehrweg meierei mein meines meist meister menge mensa mensavital meraner metzger
-    metzgerei mexiko miesbacher mild minuten mischung mitnehmen mittag mitte mittel mittelscharf
-    mittlere mittwoch möchten modern mögen molkerei moment monat montafoner montag morgen morgenland
-    msc mühle mühlviertler münchner mund münsterländer muss mutter mykonos nach-wahl nachbarschaft
-    nachhaltig nachhaltigkeit nacht nah nahrhaft name nascherei naschkatzen nativ natur naturland
-    natürlich naturtrüb neben nebenbei nehmen neu nie niederbayerisch niedersächsisch nord
-    norddeutsch nordisch nordsee normal note nummer nun nur nussig ob oben obendrauf ober
-    oberbayerisch oberländer oberpfälzer odenwälder offen oft ökologisch oktoberfest olympia oma
-    omas opa ordentlich orient original ort ost oster österreich ostfriesisch ostpreußisch ostsee
-    osttiroler paar packung paket pannonisch parboiled parfümiert pariert passend passiert passt
-    pause pazifik perfekt perlen persönlich pfalz pfälzer pfand pfännchen pfanne pfiff pfiffig pfund
-    pinocchio pinzgauer piraten plattiert platz plus polar pommersch portion portioniert power
-    prager preis premium prinzess prise pro probieren produkt produktion proteinreich provence
-    provenzalisch pulver pumuckl pur puszta qs quader qualität quelle querbeet radl raffiniert rand
-    rarität raritäten raspel ratsherren räuber räucherei rauchig rauten recht reduktion reduziert
-    regelmäßig regenbogen region regional reich reichhaltig reichlich reicht reif rein reindl resch
-    restaurant revier rexglas rezept rezeptur rheinisch rheinländer rhodos rhöner richtig riesig
-    ringe riviera römisch rosa röschen rösterei rottaler royal royale rücken rügener rund rustica
-    rustikal saarländer saarländisch sächsisch saftig sagen saignant saigon saison saisonal
-    salzburger sämig samstag samt samtig sanft satt sättigend sauber sauerländer säuerlich schäferei
-    schälchen schale schaum scheibchen schicht schieferplatte schlachterei schlemmer schlemmerei
-    schlesisch schlicht schloss schluck schmackhaft schmankerl schmeckt schmelz schnell schnippel
-    schnitz schon schön schonend schote schoten schrobenhausener schuss schüssel schwäbisch schwanz
-    schwänze schwarzwälder seen sehr sein seit seite selbst selbstbedienung selbstgemacht self
-    selten senner sennerei separat service servieren serviert shanghai sich sicher sie siegel
-    simmentaler sind sizilianisch skandinavisch so sofort sogar solange soll sollte sommer
-    sommerlich sonder sonne sonnengereift sonnig sonntag sonst sorgfältig sorgt sorte sortiment
-    soulfood spalten späne special spessart spezial speziell spiegel spitzen splitter spreewälder
-    stadt stamm stammessen standard stark starnberger start steht stein steinofen steirer steirisch
-    stets stiel stifte stil streetfood strindberg stroh strohhaltung stube stücke stückig studenten
-    studi stunde styl style süd südamerika süddeutsch südländisch südostasien südsee südstaaten
-    südtiroler super superfood süßlich süßsäuerlich sylter tafel tag tagesgericht täglich tal tasse
-    tegernseer teil teilen teller tellergericht temperatur tessin tessiner texanisch texas theke
-    tief tiefgekühlt tiegel tierwohl tipp tiroler tisch to-go toll tölzer top topf topping toskana
-    toskanisch tradition traditionell tranche tranchiert traumhaft trifft trilogie trio tris trocken
-    tropfen tropisch tüte typ typisch über übergossen überraschen überzeugen überzogen um umgeben
-    umgebung umhüllt umland ummantelt umwickelt unbedingt unbehandelt ungesüßt unpaniert uns unser
-    unten unter untergehoben unterlegt unvergleichlich unwiderstehlich üppig urig ursprung
-    ursprünglich variation variiert verarbeitet verbindung veredelt vereint verfeinert verfügbar
-    verfügbarkeit verpackt verrührt verschieden versehen verwenden verwendet verwöhnen verziert viel
-    vielfalt vielfältig vielleicht viererlei vital vitrine voll vollendet vollmundig vollwert
-    vollwertig vor vorab vorarlberger vorbestellung vorgegart vorrat vorzüglich wachauer wagramer
-    wahl wählbar wähle wählen wahlessen wahr während wald waldviertler walliser ware wäre wartezeit
-    warum was weckglas weich weide weideochse weiderind weihnachtlich weihnachts weil weingut weise
-    weit weiter welche welt wenig wenn wer werden werdenfelser wert wertvoll west western
-    westfälisch wie wieder wiener wiese wiesn wild wildfang will willkommen winter winterlich winzer
-    wir wird wirklich wirt wirtin wirtshaus wissen wo woche wohl wollen wunderbar wunsch wünschen
-    wurde würfelchen würze würzig zahlreich zapfen zart zartschmelzend zaubern zehe zeit zerkleinert
-    zerlassen zerstoßen zertifiziert zeste zeus zu zubereitet zubereitung zubereitungszeit zucht
-    zuckerreduziert zudem zuerst zugleich zuhause zum zünftig zur zürcher züricher zusammen
-    zusammengefügt zusammenstellung zutat zutaten zweierlei zweig zwergen zwischen zwischendurch
-    zzgl
+    mehrere mehrweg meierei mein meines meist meister meisterhaft meisterwerk menge mensa mensavital
+    meran meraner metzger metzgerei mexiko miesbacher mild mineralisch minuten mischung mitnehmen
+    mittag mittags mitte mittel mittelscharf mittlere mittwoch möchten modern mögen molkerei moment
+    monat montafoner montag morgen morgenland mosel msc mühle mühlviertler münchner mund mundig
+    münsterländer muss mutter mykonos nach-wahl nachbarschaft nachhall nachhaltig nachhaltigkeit
+    nachschlag nacht nah nahe nahrhaft name nascherei naschkatzen nativ natur naturbelassen
+    naturland natürlich naturtrüb neben nebenbei neckar nehmen neu neusiedlersee nie niederbayerisch
+    niederrhein niedersächsisch nobel nord norddeutsch nordisch nordsee normal note nuance nummer
+    nun nur nussig ob oben obendrauf obendrein ober oberbayerisch oberbayern oberländer oberpfälzer
+    odenwald odenwälder offen oft ökologisch oktoberfest olympia oma omas opa opulent ordentlich
+    orient original originell ort ortenau ost oster österreich ostfriesisch ostpreußisch ostsee
+    osttiroler paar packung paket pannonisch parboiled parfümiert pariert passeier passend passiert
+    passt pause pazifik perfekt perlage perlen perlend persönlich persönlichkeit pfalz pfälzer pfand
+    pfandl pfännchen pfanne pfiff pfiffig pfund pinocchio pinzgauer piraten plattiert platz platzl
+    plus polar pommersch portion portioniert power prächtig prager prämiert preis premium prickelnd
+    prinzess prise pro probieren probiert produkt produktion proteinreich provence provenzalisch
+    pulver pumuckl pur purpurrot pustertal pustertaler puszta qs quader qualität quelle querbeet
+    radl raffinesse raffiniert rand rarität raritäten raspel rassig ratsherren räuber räucherei
+    rauchig rauten recht reduktion reduziert regelmäßig regenbogen region regional reich reichhaltig
+    reichlich reicht reif reife rein reindl resch restaurant revier rexglas rezept rezeptur rheingau
+    rheinhessen rheinisch rheinland rheinländer rhodos rhön rhöner richtig riesig riviera römisch
+    rosa röschen rösterei rottaler royal royale rubinrot rücken rügener ruhig rund rundum rustica
+    rustikal saar saarländer saarländisch sachsen sächsisch saftig sagen saignant saigon saison
+    saisonal salzburger salzkammergut sämig samstag samt samtig samtweich sanft satt sättigend
+    sauber sauerland sauerländer säuerlich säure schäferei schälchen schale schaum scheibchen
+    schicht schieferplatte schlachterei schlank schlemmer schlemmerei schlesisch schlicht schloss
+    schluck schmackhaft schmackig schmankerl schmaus schmeckt schmelz schmelzend schnell schnippel
+    schnitz schon schön schonend schote schoten schrobenhausener schuss schüssel schwaben schwäbisch
+    schwanz schwänze schwarzwald schwarzwälder schweiz seen sehr seidig sein seit seite selbst
+    selbstbedienung selbstgemacht self selten senner sennerei sensationell separat service servieren
+    serviert shanghai sich sicher sie siegel simmentaler sind sizilianisch skandinavisch so sofort
+    sogar solange soll sollte sommer sommerlich sonder sonne sonnengereift sonnenverwöhnt sonnig
+    sonntag sonst sorgfältig sorgt sorte sortenrein sortentypisch sortiment soulfood spalten späne
+    spannend spätlese special spessart spezial spezialität speziell spiegel spitzen spitzenqualität
+    splitter spreewald spreewälder spritzig stadt stamm stammessen standard stark starnberger start
+    steht steiermark stein steinofen steirer steirisch stets stiel stifte stil stilvoll stimmig
+    stolz streetfood stroh strohhaltung struktur stube stückchen stücke stückig studenten studi
+    stunde styl style süd südamerika süddeutsch südländisch südostasien südsee südstaaten südtirol
+    südtiroler süffig super superfood süßlich süßsäuerlich sylter tafel tag tagesgericht täglich tal
+    tannin tasse tegernseer teil teilen teller tellergericht temperatur terrasse tessin tessiner
+    texanisch texas theke thüringen tief tiefe tiefgekühlt tiegel tierwohl tipp tirol tiroler tisch
+    to-go toll tölzer top topf topping toskana toskanisch tradition traditionell traditionsreich
+    tranche tranchiert traumhaft trifft trilogie trinken trinkfreudig trio tris trocken tropfen
+    tropisch tüte typ typisch typischerweise über überaus übergossen überraschen überzeugen
+    überzogen um umgeben umgebung umhüllt umland ummantelt umrahmt umwickelt unbedingt unbehandelt
+    unfiltriert ungefiltert ungesüßt unkompliziert unpaniert uns unschlagbar unser unten unter
+    untergehoben unterlegt unvergesslich unvergleichlich unverwechselbar unwiderstehlich üppig
+    urchig urig ursprung ursprünglich variation variiert verarbeitet verbindung veredeln veredelt
+    vereint verfeinert verfügbar verfügbarkeit verführerisch verlockend vermählt verpackt verrührt
+    verschieden versehen verspielt versprechen verwenden verwendet verwöhnen verziert viel vielfalt
+    vielfältig vielleicht vielschichtig vielseitig viererlei vinschgau vital vitrine voll vollendet
+    vollkommen vollmundig vollwert vollwertig vor vorab vorarlberger vorbereitet vorbestellung
+    vorfreude vorgegart vorrat vorzüglich vorzugsweise wachau wachauer wagramer wahl wählbar wähle
+    wählen wahlessen wahr während wald waldviertel waldviertler wallis walliser ware wäre wärmend
+    wartezeit warum was weckglas weich weide weideochse weiderind weihnachtlich weihnachts weil
+    weinberg weingut weinviertel weise weit weiter welche welt weltberühmt wenig wenn wer werden
+    werdenfelser wert wertvoll west western westerwald westfalen westfälisch wie wieder wiener wiese
+    wiesn wild wildfang will willkommen winter winterlich winzer wir wird wirklich wirt wirtin
+    wirtshaus wissen wo woche wohl wohlfühl wohlschmeckend wohltuend wollen wuchtig wunderbar
+    wunderschön wunsch wünschen wurde würfelchen württemberg würze würzig zahlreich zapfen zart
+    zartrosa zartschmelzend zauberhaft zaubern zehe zeit zeitlos zerkleinert zerlassen zerstoßen
+    zerteilt zertifiziert zeste zeus zillertal zu zubereiten zubereitet zubereitung zubereitungszeit
+    zucht zuckerreduziert zudem zuerst zufrieden zugleich zuhause zum zünftig zur zürcher zürich
+    züricher zusammen zusammengefügt zusammenstellung zutat zutaten zweierlei zweifach zweig zwergen
+    zwischen zwischendurch zzgl
