@@ -309,7 +309,7 @@ dishes:
     method: deep-fried
     defining: pancake batter 160
     usual: vegetable oil 36, powdered sugar 20, dough improver 0.5
-    names: { en: fried dough | elephant ear | funnel fries | funnel cake fries | beaver tail }
+    names: { en: fried dough | elephant ear | funnel fries | funnel cake fries | beaver tail, de: strauben }
 
   banana split:
     course: dessert

@@ -75,7 +75,7 @@ dishes:
     defining: egg pasta dough 160
     usual: spinach 60, quark 70, butter 24, parmesan 12
     occasional: potato
-    names: { de: kärntner kasnudeln | kasnudeln | schlutzer }
+    names: { de: kärntner kasnudeln | kasnudeln | schlutzer | schlipfkrapfen | tirtlan | tirtlen }
 
   krautfleckerl:
     course: main
@@ -310,3 +310,9 @@ dishes:
     defining: pork shoulder 190, root vegetable 130
     usual: potato 170, horseradish 10, vegetable stock 90, vinegar 8, salt 2
     names: { de: wurzelfleisch | krenfleisch }
+
+  mozartknödel:
+    course: dessert
+    english: dumplings with nougat and pistachio marzipan
+    defining: quark 80, semolina 25, marzipan 20, praline 15
+    usual: egg 20, pistachio 6, breadcrumbs 15, butter 12

@@ -110,7 +110,7 @@ dishes:
     defining: beef 190
     usual: cassava 160, onion 42, ghee 18, salt 3
     occasional: halloumi
-    names: { pt: carne de sol com macaxeira | carne de sol com mandioca | carne do sol | carne de sol }
+    names: { pt: carne de sol com macaxeira | carne de sol com mandioca | carne do sol | carne de sol | jabá }
 
   escondidinho:
     course: main
@@ -611,7 +611,7 @@ dishes:
     course: drink
     defining: cachaça 60, lime 50
     usual: sugar 20, ice 80
-    names: { es: caipiriña, pt: caipiroska | caipivodka | caipvodka, ru: кайпиринья, ja: カイピリーニャ }
+    names: { es: caipiriña, pt: caipiroska | caipivodka | caipvodka | caipiríssima | caipifruta | caipifrutas | saquerinha | sakerinha | caipisaquê | caipisakê | caip | caipi | caipilé, ru: кайпиринья, ja: カイピリーニャ }
 
   batida:
     course: drink
@@ -619,6 +619,7 @@ dishes:
     defining: cachaça 50
     usual: condensed milk 40, coconut milk 45, ice 50
     occasional: peanut
+    names: { pt: meia de seda | batida espanhola }
 
   limonada suíça:
     course: drink
@@ -1202,3 +1203,18 @@ dishes:
     english: spicy sausage and egg pizza
     defining: pizza dough 230, pork sausage 80
     usual: tomato sauce 80, mozzarella 90, egg 45, onion 25, chili 3
+
+  camarão à grega:
+    course: main
+    method: deep-fried
+    english: breaded shrimp and cheese with vegetable rice
+    defining: shrimp 140, arroz à grega 170
+    usual: breading 35, mozzarella 40, egg 12, vegetable oil 14
+
+  unha de caranguejo:
+    course: snack
+    method: deep-fried
+    english: crab claw croquette
+    defining: crab 45, wheat flour 30, breadcrumbs 12, vegetable oil 10
+    usual: milk 20, egg 8
+    names: { pt: coxinha de caranguejo }

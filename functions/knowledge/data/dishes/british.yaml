@@ -319,7 +319,7 @@ dishes:
     course: starter
     defining: shrimp 90, marie rose sauce 42
     usual: iceberg lettuce 50, whole wheat bread 35, butter 6
-    names: { es: cóctel de gambas, fr: cocktail de crevettes, it: cocktail di gamberi, de: krabbencocktail | shrimpscocktail, nl: garnalencocktail, ar: كوكتيل جمبري | كوكتيل روبيان, ja: シュリンプカクテル, sv: räkcocktail, cs: krevetový koktejl, pt: coquetel de camarão, en: marie rose prawns }
+    names: { es: cóctel de gambas, fr: cocktail de crevettes, it: cocktail di gamberi | cocktail di gamberetti | cocktail di scampi | cocktail di mazzancolle, de: krabbencocktail | shrimpscocktail, nl: garnalencocktail, ar: كوكتيل جمبري | كوكتيل روبيان, ja: シュリンプカクテル, sv: räkcocktail, cs: krevetový koktejl, pt: coquetel de camarão, en: marie rose prawns }
 
   potted shrimp:
     course: starter
@@ -440,7 +440,7 @@ dishes:
     defining: bread 80, egg 44, milk 100
     usual: cream 41, sugar 35, butter 19, raisin 16, dough improver 0.6
     occasional: pecan, bourbon
-    names: { en: bread and butter pudding, es: budín de pan | capirotada, de: ofenschlupfer | scheiterhaufen | brotpudding, cs: žemlovka, ms: puding roti }
+    names: { en: bread and butter pudding, es: budín de pan | capirotada, de: ofenschlupfer | scheiterhaufen | brotpudding, cs: žemlovka, ms: puding roti, fr: diplomate }
 
   eton mess:
     course: dessert

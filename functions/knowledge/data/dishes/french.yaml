@@ -65,7 +65,7 @@ dishes:
     main: pork
     usual: pork 70, pork liver 28, egg 8, brandy 4, pickle 16, baguette 45
     occasional: pistachio, hazelnut, cream
-    names: { es: terrina, fr: terrine de campagne | pâté de campagne, ru: террин, ja: テリーヌ, sv: terrin | lantpaté }
+    names: { es: terrina, fr: terrine de campagne | pâté de campagne | caillette, ru: террин, ja: テリーヌ, sv: terrin | lantpaté }
 
   pâté en croûte:
     course: starter
@@ -103,14 +103,14 @@ dishes:
     defining: beef tenderloin 170
     usual: egg yolk 18, caper 9, shallot 14, pickle 12, dijon mustard 7, worcestershire sauce 4, olive oil 9, bread 45
     occasional: anchovy, mayonnaise
-    names: { en: beef tartare, es: steak tartar, fr: tartare de bœuf, de: rindertatar | beef tatar, sv: råbiff, pl: tatar wołowy | befsztyk tatarski, cs: tatarák | tatarský biftek, ru: тартар из говядины, he: טרטר בקר, ja: タルタルステーキ, nl: steak tartaar | rundertartaar, bg: телешки тартар, uk: тартар з яловичини }
+    names: { en: beef tartare, es: steak tartar, fr: tartare de bœuf | américain frites | américain préparé, de: rindertatar | beef tatar, sv: råbiff, pl: tatar wołowy | befsztyk tatarski, cs: tatarák | tatarský biftek, ru: тартар из говядины, he: טרטר בקר, ja: タルタルステーキ, nl: steak tartaar | rundertartaar, bg: телешки тартар, uk: тартар з яловичини }
 
   salade niçoise:
     course: salad
     english: Niçoise salad
     defining: canned tuna 85, egg 55, olive 22
     usual: tomato 95, green bean 55, potato 65, lettuce 60, anchovy 12, vinaigrette 38
-    names: { en: nicoise salad | nicoise, fr: niçoise, it: nizzarda, de: nizzasalat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda }
+    names: { en: nicoise salad | nicoise, fr: niçoise, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda }
 
   salade lyonnaise:
     course: salad
@@ -229,7 +229,7 @@ dishes:
     defining: buckwheat flour 58
     usual: water 75, butter 15, gruyère 35, egg 10, salt 0.5
     occasional: wheat flour
-    names: { fr: galette | galette de sarrasin | galette bretonne | galette de blé noir, ja: ガレット, nl: boekweitgalette }
+    names: { fr: galette | galette de sarrasin | galette bretonne | galette de blé noir | galetton | krampouz | galichon | nos sarrasins | les sarrasins | les blés noirs, ja: ガレット, nl: boekweitgalette }
 
   galette complète:
     like: buckwheat galette
@@ -376,7 +376,7 @@ dishes:
     method: pan-fried
     defining: beef tenderloin 170, foie gras 45
     usual: toast 25, red wine sauce 55, truffle 3, butter 11
-    names: { fr: rossini, ja: ロッシーニ }
+    names: { fr: rossini, ja: ロッシーニ, it: filetto alla rossini | filetto rossini }
 
   chateaubriand béarnaise:
     course: main
@@ -523,7 +523,7 @@ dishes:
     method: stewed
     defining: eggplant 70, zucchini 70, tomato 80
     usual: bell pepper 45, onion 28, olive oil 17, garlic 3, salt 2
-    names: { fr: tian, ru: рататуй, uk: рататуй, bg: рататуй, zh: 普罗旺斯炖菜, ja: ラタトゥイユ, ko: 라따뚜이, it: ciambotta | cianfotta }
+    names: { fr: tian | bayaldi | bohémienne, ru: рататуй, uk: рататуй, bg: рататуй, zh: 普罗旺斯炖菜, ja: ラタトゥイユ, ko: 라따뚜이, it: ciambotta | cianfotta }
 
   piperade:
     course: main
@@ -568,6 +568,7 @@ dishes:
     english: potato and bacon bake with reblochon
     defining: potato 260, reblochon 110, bacon 50
     usual: onion 50, crème fraîche 32, white wine 16
+    names: { fr: morbiflette | munstiflette | camembertiflette | ch'tiflette | maroiflette | normandiflette | chèvriflette | reblochonnade }
 
   croissant:
     course: snack
@@ -612,14 +613,14 @@ dishes:
     english: Breton butter cake
     defining: croissant dough 70
     usual: sugar 24, butter 14
-    names: { ja: クイニーアマン }
+    names: { ja: クイニーアマン, fr: kouign }
 
   palmier:
     course: dessert
     method: baked
     defining: puff pastry 45
     usual: sugar 16
-    names: { es: palmera | orejas de hojaldre | nicanores | lazos de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio, pt: palmier }
+    names: { es: palmera | orejas de hojaldre | nicanores | lazos de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio, pt: palmier, fr: arlette }
 
   crème brûlée:
     course: dessert
@@ -634,7 +635,7 @@ dishes:
     defining: milk 105, egg 42, sugar 36
     usual: vanilla 0.3
     occasional: condensed milk
-    names: { en: flan | caramel custard | creme caramel, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель | флан, tr: krem karamel, pt: tigelada }
+    names: { en: flan | caramel custard | creme caramel, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель | флан, tr: krem karamel, pt: tigelada, it: latte in piedi | latte alla portoghese | latteruolo }
 
   chocolate mousse:
     course: dessert
@@ -648,7 +649,7 @@ dishes:
     english: floating island
     defining: meringue 38, custard 130
     usual: caramel sauce 14, almond 6
-    names: { en: floating island | snow eggs, fr: œufs à la neige, pt: farófias, es: isla flotante, de: schnee-eier }
+    names: { en: floating island | snow eggs, fr: œufs à la neige, pt: farófias, es: isla flotante, de: schnee-eier | schneenockerl }
 
   tarte tatin:
     course: dessert
@@ -693,7 +694,7 @@ dishes:
     defining: egg 38, milk 65
     usual: cherry 75, wheat flour 18, sugar 22, butter 6
     occasional: almond
-    names: { fr: far breton | flognarde, en: flaugnarde }
+    names: { fr: far breton | flognarde | far | farz | farz forn | far aux pruneaux, en: flaugnarde }
 
   crêpes suzette:
     like: crepe
@@ -715,7 +716,7 @@ dishes:
     method: baked
     defining: choux pastry 34, pastry cream 58
     occasional: almond
-    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux, de: windbeutel, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо }
+    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve }
 
   éclair:
     course: dessert
@@ -723,7 +724,7 @@ dishes:
     defining: choux pastry 34, pastry cream 55
     usual: ganache 16
     occasional: hazelnut
-    names: { en: eclair, pt: bomba de chocolate, pl: ekler | eklerka, ru: эклер, uk: еклер, bg: еклер, el: εκλέρ, tr: ekler, ar: إكلير | اكلير, he: אקלר, ja: エクレア, ko: 에클레어, th: เอแคลร์ | เอแคร์, zh: 闪电泡芙 }
+    names: { en: eclair, pt: bomba de chocolate | bomba de creme | bomba de doce de leite, pl: ekler | eklerka, ru: эклер, uk: еклер, bg: еклер, el: εκλέρ, tr: ekler, ar: إكلير | اكلير, he: אקלר, ja: エクレア, ko: 에클레어, th: เอแคลร์ | เอแคร์, zh: 闪电泡芙 }
 
   paris-brest:
     course: dessert
@@ -840,7 +841,7 @@ dishes:
     defining: chestnut 55, whipped cream 42
     usual: meringue 20, sugar 16
     occasional: almond, sponge
-    names: { zh: 蒙布朗, ja: モンブラン, ko: 몽블랑 }
+    names: { zh: 蒙布朗, ja: モンブラン, ko: 몽블랑, de: vermicelles | kastanienreis | maronireis | coupe nesselrode }
 
   poire belle hélène:
     course: dessert
@@ -867,7 +868,7 @@ dishes:
     english: espresso with small desserts
     defining: espresso 40
     usual: crème brûlée 42, chocolate mousse 32, macaron 15, financier 18
-    names: { fr: thé gourmand }
+    names: { fr: thé gourmand | champagne gourmand | cidre gourmand | digestif gourmand | déca gourmand | irish gourmand }
 
   salade parisienne:
     course: salad
@@ -938,6 +939,7 @@ dishes:
     defining: skate 220, butter 38
     usual: caper 11, wine vinegar 7, potato 140
     occasional: wheat flour
+    names: { fr: raie aux câpres | aile de raie aux câpres | aile de raie au beurre noir }
 
   grand aïoli:
     course: main
@@ -982,7 +984,7 @@ dishes:
     main: chicken
     defining: flour tortilla 110, french fries 110, cheese sauce 85
     usual: chicken 135, burger sauce 30
-    names: { fr: tacos lyonnais | tacos français }
+    names: { fr: tacos lyonnais | tacos français | tacos 1 viande | tacos 2 viandes | tacos 3 viandes | tacos une viande | tacos deux viandes | tacos trois viandes | tacos gratiné | tacos cordon bleu }
 
   gâteau basque:
     course: dessert
@@ -1217,3 +1219,73 @@ dishes:
     defining: dark chocolate 28, cream 45, praline 18
     usual: sponge 22, wafer 8, almond 6
     names: { fr: trianon | royal chocolat }
+
+  oreillettes:
+    course: dessert
+    method: deep-fried
+    english: fried pastry ribbons
+    defining: wheat flour 45, egg 15, vegetable oil 14, sugar 12
+    usual: butter 8
+    names: { fr: oreillette | bottereaux | foutimassons | beignets de carnaval }
+
+  nems au chocolat:
+    course: dessert
+    english: crisp chocolate rolls
+    defining: filo pastry 35, dark chocolate 45
+    usual: butter 8, custard 40
+    occasional: hazelnut, banana
+    names: { fr: nem au chocolat | nems chocolat | nem chocolat }
+
+  moelleux aux marrons:
+    course: dessert
+    english: soft chestnut cake
+    defining: chestnut 55, egg 25, butter 18, sugar 18
+    usual: wheat flour 10
+    occasional: almond flour, dark chocolate
+    names: { fr: moelleux à la châtaigne | fondant aux marrons | fondant à la châtaigne | moelleux châtaigne | fondant marron | gâteau ardéchois }
+
+  welsh complet:
+    course: main
+    english: melted cheddar on toast with ham and egg
+    defining: cheddar 150, bread 50, beer 40, ham 40, egg 50
+    usual: mustard 5, french fries 130, worcestershire sauce 3
+    names: { fr: welsh royal }
+
+  pied de cochon grillé:
+    course: main
+    english: crumbed pig's trotter
+    defining: pig trotter 220
+    usual: breadcrumbs 25, butter 12, french fries 130
+    occasional: egg, mustard, bearnaise
+    names: { fr: pied de porc grillé | sainte-menehould }
+
+  salade comtoise:
+    course: salad
+    english: salad with Comté and smoked sausage
+    defining: lettuce 90, comté 45
+    usual: kielbasa 50, potato 70, walnut 10, crouton 12, vinaigrette 22
+    occasional: egg
+    names: { fr: salade franc-comtoise | salade jurassienne }
+
+  salade alsacienne:
+    course: salad
+    english: sausage and cheese salad
+    defining: bologna 100, lettuce 50
+    usual: gruyère 55, onion 15, vinaigrette 25, egg 25
+    occasional: crouton
+    names: { fr: salade vigneronne | salade strasbourgeoise }
+
+  pain de poisson:
+    course: starter
+    english: fish loaf
+    defining: white fish 90, egg 40
+    usual: cream 25, tomato paste 6, mayonnaise 15, breadcrumbs 8
+    names: { fr: pain de thon | pain de lotte }
+
+  salade italienne:
+    course: salad
+    english: Italian-style salad
+    defining: lettuce 90, tomato 70
+    usual: mozzarella 55, prosciutto 30, vinaigrette 22
+    occasional: pesto, pine nut, parmesan, crouton
+    names: { de: italienischer salat | salat italia | insalata italiana }

@@ -56,7 +56,7 @@ dishes:
     english: boiled cured pork knuckle
     defining: pork knuckle 330
     usual: sauerkraut 160, potato 150, mustard 10
-    names: { ja: アイスバイン }
+    names: { ja: アイスバイン, de: gnagi | wädli | haspel }
 
   sauerbraten:
     course: main
@@ -114,7 +114,7 @@ dishes:
     english: meat loaf roll
     defining: bologna 115, bread roll 58
     usual: mustard 10
-    names: { de: fleischkäsebrötchen }
+    names: { de: fleischkäsebrötchen | lkw | leberkäsweckle | fleischkäsweck }
 
   currywurst:
     course: main
@@ -234,7 +234,7 @@ dishes:
     defining: potato 190, wheat flour 52
     usual: egg 18, sauerkraut 100, vegetable oil 12
     occasional: bacon, butter
-    names: { de: fingernudeln | bubespitzle, cs: bramborové šišky }
+    names: { de: fingernudeln | bubespitzle | buabaspitzle | wickelklöße | wickelkloß, cs: bramborové šišky }
 
   potato dumplings:
     course: side
@@ -275,7 +275,7 @@ dishes:
     defining: potato 230
     usual: egg 28, wheat flour 20, onion 24, vegetable oil 30, salt 1
     occasional: sour cream, applesauce
-    names: { en: latkes | latke | draniki | deruny, de: kartoffelpuffer | reibekuchen | reiberdatschi | dotsch | grumbeerpannekuche | reibekartoffelkuchen, pl: placki ziemniaczane | placek ziemniaczany | kiszka ziemniaczana | plyndze | fuczki | bliny ziemniaczane, cs: bramborák | bramboráčky | bramboráček | placka | placky | placička | vošouch, ru: драники, uk: деруни | кремзлики, he: לביבות תפוחי אדמה | לאטקס | לטקס, sv: potatisplättar, bg: картофени палачинки }
+    names: { en: latkes | latke | draniki | deruny, de: kartoffelpuffer | reibekuchen | reiberdatschi | dotsch | grumbeerpannekuche | reibekartoffelkuchen | rievkooche | baggers, pl: placki ziemniaczane | placek ziemniaczany | kiszka ziemniaczana | plyndze | fuczki | bliny ziemniaczane, cs: bramborák | bramboráčky | bramboráček | placka | placky | placička | vošouch, ru: драники, uk: деруни | кремзлики, he: לביבות תפוחי אדמה | לאטקס | לטקס, sv: potatisplättar, bg: картофени палачинки }
 
   german potato salad:
     course: side
@@ -346,6 +346,7 @@ dishes:
     english: ham and fried egg on bread
     defining: rye bread 65, ham 55, egg 105
     usual: butter 14, pickle 25
+    names: { de: strammer otto | strammer moritz | stramme lotte }
 
   toast hawaii:
     course: snack
@@ -404,7 +405,7 @@ dishes:
     defining: herring 140, sour cream 90
     usual: apple 40, onion 28, pickle 24, potato 190, salt 2
     occasional: mayonnaise
-    names: { de: sahnehering | heringsstipp | matjes hausfrauen art | matjesfilet hausfrauenart | matjesfilet nach hausfrauenart | matjes nach hausfrauenart | heringsfilet hausfrauenart, pl: śledź w śmietanie }
+    names: { de: sahnehering | heringsstipp | matjes hausfrauen art | matjesfilet hausfrauenart | matjesfilet nach hausfrauenart | matjes nach hausfrauenart | heringsfilet hausfrauenart | hering hausfrauenart | hering nach hausfrauenart | heringsfilet nach hausfrauenart | heringstopf, pl: śledź w śmietanie }
 
   meat in aspic:
     course: starter
@@ -553,7 +554,7 @@ dishes:
     defining: wheat flour 26
     usual: honey 13, sugar 12, egg 6, butter 6, ginger 0.6, cinnamon 0.5
     occasional: almond, hazelnut
-    names: { en: gingerbread man | ginger biscuit | ginger cake, fr: pain d'épices, nl: ontbijtkoek, sv: pepparkaka | pepparkakor, pl: piernik, cs: perník | perníčky, ru: пряник | коврижка, it: pan di zenzero, bg: меденки | меденка, uk: пряник }
+    names: { en: gingerbread man | ginger biscuit | ginger cake, fr: pain d'épices | nonnette, nl: ontbijtkoek, sv: pepparkaka | pepparkakor, pl: piernik, cs: perník | perníčky, ru: пряник | коврижка, it: pan di zenzero, bg: меденки | меденка, uk: пряник }
 
   lebkuchen:
     like: gingerbread
@@ -722,6 +723,7 @@ dishes:
     defining: plaice 240, bacon 36
     usual: wheat flour 14, butter 20, onion 24
     occasional: shrimp
+    names: { de: scholle finkenwerder art | finkenwerder art }
 
   krabbensuppe:
     course: soup
@@ -930,7 +932,7 @@ dishes:
     defining: white wine 45, egg 36
     usual: cream 40, milk 30, sugar 22
     occasional: gelatin
-    names: { de: welfenspeise | weinschaumcreme }
+    names: { de: welfenspeise | weinschaumcreme | süßmostcreme | mostcreme }
 
   kalter hund:
     course: dessert
@@ -1446,3 +1448,40 @@ dishes:
     english: currywurst with fries and mayonnaise
     defining: bratwurst 140, curry ketchup 60, french fries 170, mayonnaise 28
     names: { de: mantateller }
+
+  taxiteller:
+    course: main
+    english: gyros, curry sausage and fries with sauces
+    defining: pork 110, bratwurst 100, french fries 180, curry ketchup 45
+    usual: tzatziki 50, mayonnaise 25
+    names: { de: taxi-teller }
+
+  strindbergkruste:
+    course: side
+    english: mustard and onion crust
+    defining: onion 50, mustard 12
+    usual: wheat flour 10, egg 20, butter 10
+    names: { de: strindberg }
+
+  heiße himbeeren:
+    course: dessert
+    english: hot raspberries with ice cream
+    defining: raspberry 100, sugar 12
+    usual: ice cream 120, whipped cream 25
+    occasional: wafer
+
+  gebackene ananas:
+    course: dessert
+    method: deep-fried
+    english: pineapple fritters
+    defining: pineapple 110, batter 50, vegetable oil 12
+    usual: honey 15
+    occasional: sesame, almond
+    names: { de: ananas gebacken }
+
+  lustiger bosniak:
+    course: main
+    method: grilled
+    english: steak stuffed with ham and cheese
+    defining: sirloin 200, ham 30, white cheese 40
+    usual: french fries 130

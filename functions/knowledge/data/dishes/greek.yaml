@@ -60,7 +60,7 @@ dishes:
     defining: filo pastry 65, feta 68
     usual: egg 24, butter 17, milk 16
     occasional: sesame
-    names: { en: tyropita, el: τυρόπιτα | τυροπιτάκια, he: טירופיטה }
+    names: { en: tyropita, el: τυρόπιτα | τυροπιτάκια, he: טירופיטה, de: tiropitakia }
 
   saganaki:
     course: starter

@@ -52,7 +52,7 @@ dishes:
     course: drink
     main: milk
     defining: espresso 40, milk 30
-    names: { en: cortado | piccolo latte | espresso macchiato, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino, de: kleiner brauner, pt: pingado, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו, th: มัคคิอาโต้ | แมคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
+    names: { en: cortado | piccolo latte | espresso macchiato, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו, th: มัคคิอาโต้ | แมคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
 
   caramel macchiato:
     like: latte
@@ -64,7 +64,7 @@ dishes:
     course: drink
     defining: espresso 60
     usual: water 220
-    names: { en: long black | caffe americano, es: café americano, fr: café allongé, de: verlängerter, ru: американо | лонг блэк, uk: американо, bg: американо | дълго кафе, el: αμερικάνο, ar: أمريكانو, he: אמריקנו, hi: अमेरिकानो, th: อเมริกาโน่, zh: 美式咖啡, ja: アメリカーノ, ko: 아메리카노 | 샤케라또 | 샤케라토 | 아샷추 }
+    names: { en: long black | caffe americano, es: café americano, fr: café allongé | allongé, de: verlängerter, ru: американо | лонг блэк, uk: американо, bg: американо | дълго кафе, el: αμερικάνο, ar: أمريكانو, he: אמריקנו, hi: अमेरिकानो, th: อเมริกาโน่, zh: 美式咖啡, ja: アメリカーノ, ko: 아메리카노 | 샤케라또 | 샤케라토 | 아샷추 }
 
   mocha:
     course: drink
@@ -97,7 +97,7 @@ dishes:
     course: drink
     defining: coffee 130, whiskey 40, cream 30
     usual: brown sugar 10
-    names: { es: café irlandés, cs: irská káva, ru: айриш кофе | ирландский кофе | кофе по-ирландски }
+    names: { es: café irlandés, cs: irská káva, ru: айриш кофе | ирландский кофе | кофе по-ирландски, de: pharisäer | rüdesheimer kaffee | fiaker kaffee | schümli pflümli }
 
   hot chocolate:
     course: drink
@@ -105,7 +105,7 @@ dishes:
     defining: cocoa 12
     usual: milk 280, sugar 28, whipped cream 18
     occasional: marshmallow, dark chocolate
-    names: { en: hot cocoa | drinking chocolate | hot choc, es: chocolate caliente | chocolate a la taza, fr: chocolat chaud, it: cioccolata calda, de: heiße schokolade | trinkschokolade, pt: chocolate quente, nl: warme chocolademelk, sv: varm choklad, pl: gorąca czekolada, cs: horká čokoláda, ru: горячий шоколад | какао с молоком | какао на молоке, uk: гарячий шоколад, bg: горещ шоколад, el: ζεστή σοκολάτα, tr: sıcak çikolata, ar: شوكولاتة ساخنة | هوت شوكليت, he: שוקו חם, hi: हॉट चॉकलेट, th: ช็อกโกแลตร้อน | โกโก้เย็น | โกโก้ร้อน | โกโก้ปั่น, id: cokelat panas | es coklat | coklat panas | es cokelat, zh: 热巧克力 | 热可可 | 唂咕 | 谷咕, ja: ホットチョコレート | ホットココア | アイスココア | ミルクココア, ko: 핫초코 | 아이스초코, vi: cacao sữa | ca cao sữa | cacao nóng | ca cao nóng | cacao đá }
+    names: { en: hot cocoa | drinking chocolate | hot choc, es: chocolate caliente | chocolate a la taza, fr: chocolat chaud, it: cioccolata calda, de: heiße schokolade | trinkschokolade | lumumba | tote tante, pt: chocolate quente, nl: warme chocolademelk, sv: varm choklad, pl: gorąca czekolada, cs: horká čokoláda, ru: горячий шоколад | какао с молоком | какао на молоке, uk: гарячий шоколад, bg: горещ шоколад, el: ζεστή σοκολάτα, tr: sıcak çikolata, ar: شوكولاتة ساخنة | هوت شوكليت, he: שוקו חם, hi: हॉट चॉकलेट, th: ช็อกโกแลตร้อน | โกโก้เย็น | โกโก้ร้อน | โกโก้ปั่น, id: cokelat panas | es coklat | coklat panas | es cokelat, zh: 热巧克力 | 热可可 | 唂咕 | 谷咕, ja: ホットチョコレート | ホットココア | アイスココア | ミルクココア, ko: 핫초코 | 아이스초코, vi: cacao sữa | ca cao sữa | cacao nóng | ca cao nóng | cacao đá }
 
   chocolate milk:
     course: drink
@@ -132,7 +132,7 @@ dishes:
     course: drink
     defining: tea 330
     usual: sugar 20, lemon 10
-    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай | липтон | нести, bg: студен чай | нести | фюз тий, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר | פיוז טי | נסטי, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว | ชาดำเย็น | เนสที, zh: 冰红茶 }
+    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo | estathé, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай | липтон | нести, bg: студен чай | нести | фюз тий, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר | פיוז טי | נסטי, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว | ชาดำเย็น | เนสที, zh: 冰红茶 }
 
   lemonade:
     course: drink
@@ -157,7 +157,7 @@ dishes:
     generic: true
     usual: spirits 50, juice 80, syrup 20, ice 60
     occasional: egg white, liqueur
-    names: { en: mixed drink | long drink | fizz | swizzle | libation | nightcap | tipple | aperitivo cocktail, es: cóctel | combinado | cubata | trago, fr: cocktail, it: cocktail, de: cocktail | longdrink, pt: coquetel | drinque, nl: cocktail, sv: cocktail, pl: koktajl, cs: koktejl, ru: коктейль, uk: коктейль, bg: коктейл, el: κοκτέιλ, tr: kokteyl, ar: كوكتيل, he: קוקטייל, hi: कॉकटेल, th: ค็อกเทล, vi: cốc tai, id: koktail, ms: koktel, zh: 鸡尾酒, ja: カクテル | カシスオレンジ | カシオレ | ファジーネーブル | カシスウーロン | ジンバック | ジンリッキー | キティ | レッドアイ | ソルティドッグ | ブルドッグ, ko: 칵테일 }
+    names: { en: mixed drink | long drink | fizz | swizzle | libation | nightcap | tipple | aperitivo cocktail, es: cóctel | combinado | cubata | trago, fr: cocktail, it: cocktail, de: cocktail | longdrink, pt: coquetel | drinque | rabo de galo | bombeirinho | porto tónico, nl: cocktail, sv: cocktail, pl: koktajl, cs: koktejl, ru: коктейль, uk: коктейль, bg: коктейл, el: κοκτέιλ, tr: kokteyl, ar: كوكتيل, he: קוקטייל, hi: कॉकटेल, th: ค็อกเทล, vi: cốc tai, id: koktail, ms: koktel, zh: 鸡尾酒, ja: カクテル | カシスオレンジ | カシオレ | ファジーネーブル | カシスウーロン | ジンバック | ジンリッキー | キティ | レッドアイ | ソルティドッグ | ブルドッグ, ko: 칵테일 }
 
   mocktail:
     course: drink
@@ -210,7 +210,7 @@ dishes:
   negroni:
     course: drink
     defining: gin 30, campari 30, vermouth 30
-    names: { en: negroni sbagliato, ru: негрони, ja: ネグローニ, zh: 尼格罗尼 }
+    names: { en: negroni sbagliato, ru: негрони, ja: ネグローニ, zh: 尼格罗尼, it: sbagliato | negroni sbagliato }
 
   spritz:
     course: drink
@@ -356,7 +356,7 @@ dishes:
     course: drink
     defining: rum 60
     usual: pineapple juice 70, orange juice 70, grenadine 15, lime juice 15
-    names: { en: planter's punch | hurricane cocktail }
+    names: { en: planter's punch | hurricane cocktail, fr: ti punch | planteur | punch planteur, pt: poncha }
 
   hot toddy:
     course: drink
@@ -374,7 +374,7 @@ dishes:
   shandy:
     course: drink
     defining: beer 250, lemon-lime soda 220
-    names: { en: radler | lager top | snakebite | black velvet cocktail | black and tan | boilermaker, es: clara con limón | clara de limón | clara de cerveza, fr: panaché, de: radler | alsterwasser | russ | russn, ja: シャンディガフ }
+    names: { en: radler | lager top | snakebite | black velvet cocktail | black and tan | boilermaker, es: clara con limón | clara de limón | clara de cerveza, fr: panaché | monaco, de: radler | alsterwasser | russ | russn | alster | panaché, ja: シャンディガフ }
 
   eggnog:
     course: drink

@@ -205,7 +205,7 @@ dishes:
     defining: wheat flour 85
     usual: lard 14, water 38, prosciutto 45, mozzarella 50, arugula 14
     occasional: milk
-    names: { it: piada | piadine | cassone | cassoni | crescioni, ru: пьядина }
+    names: { it: piada | piadine | cassone | cassoni | crescioni | borlengo | borlenghi, ru: пьядина }
 
   panzerotto:
     course: snack
@@ -600,7 +600,7 @@ dishes:
     defining: egg pasta dough 170
     usual: ricotta 80, parmesan 20, egg 10, butter 18, tomato sauce 60, salt 0.7
     occasional: breadcrumbs, walnut, ground meat
-    names: { es: ravioles | raviolis | raviolón | raviolones, it: raviolo | tortelli | tortelloni | mezzelune | cappellacci | girasoli | fagottini | ravioloni | caramelle di | caramelle ripiene | cjarsons | casunziei | bauletti | cappellotti | triangoli ripieni | raviolone | raviolacci | panciotti, ru: равиоли, uk: равіолі, bg: равиоли, el: ραβιόλι, ar: رافيولي, he: רביולי, zh: 意式饺子, ja: ラビオリ, ko: 라비올리, hi: रैवियोली, th: ราวิโอลี, en: raviolo | raviolini | caramelle | scarpinocc | casoncelli | casunziei | francobolli | doppio ravioli | girasoli | triangoli | fagottini | sacchetti | sacchettini | cappellacci | anolini | balanzoni | mezzaluna | mezzelune | rotolo | plin | fiocchi | occhi | tortelli | kreplach, de: teigtaschen | teigtasche | mezzalune | panzerotti, fr: barbajuan | barbajuans }
+    names: { es: ravioles | raviolis | raviolón | raviolones, it: raviolo | tortelli | tortelloni | mezzelune | cappellacci | girasoli | fagottini | ravioloni | caramelle di | caramelle ripiene | cjarsons | casunziei | bauletti | cappellotti | triangoli ripieni | raviolone | raviolacci | panciotti | bottoni | bottoncini | lunette | marubini | agnolini | scarpinocc, ru: равиоли, uk: равіолі, bg: равиоли, el: ραβιόλι, ar: رافيولي, he: רביולי, zh: 意式饺子, ja: ラビオリ, ko: 라비올리, hi: रैवियोली, th: ราวิโอลี, en: raviolo | raviolini | caramelle | scarpinocc | casoncelli | casunziei | francobolli | doppio ravioli | girasoli | triangoli | fagottini | sacchetti | sacchettini | cappellacci | anolini | balanzoni | mezzaluna | mezzelune | rotolo | plin | fiocchi | occhi | tortelli | kreplach, de: teigtaschen | teigtasche | mezzalune | panzerotti, fr: barbajuan | barbajuans }
 
   tortellini:
     course: main
@@ -737,7 +737,7 @@ dishes:
     english: pizza with anchovy and capers
     usual: anchovy 16, caper 8, oregano 1
     occasional: olive
-    names: { it: pizza napoli | napoletana }
+    names: { it: pizza napoli | napoletana | pinsa napoli | crostino napoli }
 
   pizza diavola:
     like: pizza
@@ -824,7 +824,7 @@ dishes:
     defining: pizza dough 230
     usual: mozzarella 90, ham 50, tomato sauce 70, ricotta 40, mushroom 28, olive oil 7
     occasional: egg
-    names: { it: calzoni, ru: кальцоне, bg: калцоне, el: καλτσόνε, ja: カルツォーネ, ko: 깔조네, uk: кальцоне, ar: كالزوني, he: קלצונה, th: คาลโซเน่, zh: 披萨饺 }
+    names: { it: calzoni | cartocciata | pidone | pitone messinese, ru: кальцоне, bg: калцоне, el: καλτσόνε, ja: カルツォーネ, ko: 깔조네, uk: кальцоне, ar: كالزوني, he: קלצונה, th: คาลโซเน่, zh: 披萨饺 }
 
   ossobuco:
     course: main
@@ -1045,7 +1045,7 @@ dishes:
     defining: egg yolk 45, marsala 35
     usual: sugar 28
     occasional: ladyfinger
-    names: { es: sambayón, fr: sabayon, it: zabaione }
+    names: { es: sambayón, fr: sabayon, it: zabaione, de: weinschaum | chaudeau | weinchadeau | weinschaumsoße | weinschaumsauce }
 
   tartufo gelato:
     course: dessert
@@ -1053,7 +1053,7 @@ dishes:
     defining: ice cream 110
     usual: dark chocolate 16, hazelnut 10, cocoa 4
     occasional: meringue
-    names: { it: tartufo di pizzo | tartufo nero gelato | tartufo classico | tartufo affogato | tartufo al cioccolato }
+    names: { it: tartufo di pizzo | tartufo nero gelato | tartufo classico | tartufo affogato | tartufo al cioccolato | tartufo bianco affogato }
 
   spumoni:
     course: dessert
@@ -1074,7 +1074,7 @@ dishes:
     defining: ricotta 65, sponge 38, marzipan 24
     usual: sugar 22, candied fruit 16, chocolate chips 6
     occasional: pistachio
-    names: { it: cassata siciliana | cassatina | cassatelle }
+    names: { it: cassata siciliana | cassatina | cassatelle | minne | minne di sant'agata }
 
   torta caprese:
     course: dessert
@@ -1083,6 +1083,7 @@ dishes:
     defining: dark chocolate 28, almond 30
     usual: butter 23, sugar 23, egg 28
     occasional: wheat flour
+    names: { it: barozzi }
 
   torta della nonna:
     course: dessert
@@ -1113,7 +1114,7 @@ dishes:
     english: ricotta shell pastry
     defining: wheat flour 36, ricotta 32
     usual: lard 14, semolina 9, sugar 15, egg 6, candied fruit 5
-    names: { it: sfogliatelle }
+    names: { it: sfogliatelle | sporcamuss | sporcamussi }
 
   zeppole:
     course: dessert
@@ -1131,7 +1132,7 @@ dishes:
     defining: wheat flour 26, almond 16
     usual: sugar 18, egg 11
     occasional: butter, dessert wine, hazelnut, pistachio
-    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti, ja: ビスコッティ, es: carquiñoles }
+    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli, ja: ビスコッティ, es: carquiñoles }
 
   panettone:
     course: dessert
@@ -1168,7 +1169,7 @@ dishes:
     defining: dark chocolate 24, cookie dough 26
     usual: butter 16, sugar 9, egg 7
     occasional: hazelnut, walnut, rum
-    names: { it: salame di cioccolato, pt: salame de chocolate, ru: шоколадная колбаса | колбаска шоколадная | шоколадная колбаска, bg: сладък салам, el: μωσαϊκό | κορμός, tr: mozaik pasta, he: כדורי שוקולד | כדור שוקולד | נקניק שוקולד, pl: blok czekoladowy | bajaderka, uk: шоколадна ковбаска }
+    names: { it: salame di cioccolato | salame dolce | salame del papa, pt: salame de chocolate, ru: шоколадная колбаса | колбаска шоколадная | шоколадная колбаска, bg: сладък салам, el: μωσαϊκό | κορμός, tr: mozaik pasta, he: כדורי שוקולד | כדור שוקולד | נקניק שוקולד, pl: blok czekoladowy | bajaderka, uk: шоколадна ковбаска }
 
   sbrisolona:
     course: dessert
@@ -1176,6 +1177,7 @@ dishes:
     english: almond crumble cake
     defining: wheat flour 24, almond 18, butter 20
     usual: cornmeal 14, sugar 17, egg yolk 5
+    names: { it: fregolotta | torta fregolotta }
 
   pizza salame:
     like: pizza
@@ -1698,7 +1700,7 @@ dishes:
     english: mascarpone cream
     defining: mascarpone cream 120
     occasional: ladyfinger, chocolate
-    names: { it: coppa di mascarpone | coppa al mascarpone | coppa mascarpone }
+    names: { it: coppa di mascarpone | coppa al mascarpone | coppa mascarpone | mascarpone della casa }
 
   pasta alla carrettiera:
     course: main
@@ -1747,7 +1749,7 @@ dishes:
     english: battered mushrooms
     defining: mushroom 150
     usual: vegetable 0
-    names: { it: porcini fritti }
+    names: { it: porcini fritti, de: champignons gebacken }
 
   zuppa pavese:
     course: soup
@@ -1834,3 +1836,94 @@ dishes:
     usual: squid ink 5, olive oil 20, garlic 4, salt 2
     occasional: egg, butter
     names: { en: black spaghetti | black linguine | black tagliolini | black fettuccine | black tagliatelle | black bucatini }
+
+  risino:
+    course: dessert
+    english: rice custard tartlet
+    defining: sweet pastry 35, rice 20, milk 35, egg 10, sugar 8
+    names: { it: risini | budino di riso fiorentino | torta di riso }
+
+  gubana:
+    course: dessert
+    english: nut and dried fruit pastry
+    defining: sweet yeast dough 55, walnut 15, raisin 15
+    usual: almond 6, pine nut 4, egg 6, butter 5
+    occasional: hazelnut, grappa
+    names: { it: presnitz | putizza | zelten | buccellato | bisciola | pitta 'mpigliata }
+
+  torta setteveli:
+    course: dessert
+    english: chocolate and hazelnut layer cake
+    defining: chocolate sponge 30, cream 40, dark chocolate 25, hazelnut 12
+    usual: egg yolk 8, sugar 10, wafer 5
+    occasional: almond
+    names: { it: setteveli }
+
+  migliaccio:
+    course: dessert
+    english: semolina and ricotta cake
+    defining: semolina 20, ricotta 40, milk 50, egg 20, sugar 22
+    usual: butter 5
+    names: { it: pardulas }
+
+  casatiello:
+    course: snack
+    english: bread with salami, cheese and egg
+    defining: bread 80, salami 20, pecorino 12, lard 10
+    usual: egg 20, provolone 12
+    names: { it: tortano }
+
+  treccia alle noci:
+    course: dessert
+    english: nut pastry plait
+    defining: croissant dough 70, walnut 12
+    usual: pecan 6, honey 8, egg 4
+    names: { it: treccia noci | treccia pecan | treccia noci pecan }
+
+  carne all'albese:
+    course: starter
+    english: raw beef with parmesan
+    defining: beef 100, olive oil 10
+    usual: parmesan 15, lemon juice 6
+    occasional: celery, truffle, hazelnut
+    names: { it: carne cruda all'albese | albese di fassona }
+
+  acciughe al verde:
+    course: starter
+    english: anchovies in parsley sauce
+    defining: anchovy 50, italian green sauce 35
+    usual: bread 30
+    occasional: egg yolk, butter
+    names: { it: acciughe al bagnetto }
+
+  alici ripiene:
+    course: starter
+    english: stuffed anchovies
+    defining: sardine 110
+    usual: breadcrumbs 25, egg 20, provolone 25, olive oil 14
+    occasional: pine nut, raisin
+    names: { it: alici imbottite | acciughe ripiene | sarde ripiene | alici mbuttunate }
+
+  zucchine ripiene:
+    course: main
+    english: stuffed zucchini
+    defining: zucchini 220
+    usual: ground meat 90, breadcrumbs 20, egg 20, parmesan 15, olive oil 10
+    occasional: mortadella, canned tuna
+    names: { it: zucchini ripieni }
+
+  spiedini alla romagnola:
+    course: main
+    method: grilled
+    english: crumbed seafood skewers
+    defining: squid 120, breadcrumbs 20
+    usual: shrimp 80, olive oil 14
+    names: { it: spiedini di calamari alla romagnola | spiedini gratinati }
+
+  scarola alla monachina:
+    course: side
+    english: escarole with olives and pine nuts
+    defining: endive 180, olive oil 12
+    usual: olive 15, pine nut 8, raisin 8, anchovy 5
+    occasional: breadcrumbs
+    names: { it: scarola alla napoletana | scarola imbottita }

@@ -208,7 +208,7 @@ dishes:
     generic: true
     usual: hummus 85, moutabal 70, tabbouleh 65, falafel 65, dolma 45, labneh 35, pita 60
     occasional: muhammara, kibbeh
-    names: { en: mezze | meze | mezza | mixed mezze, fr: mezzé, ru: мезе, tr: meze tabağı | karışık meze, ar: مزة | مقبلات مشكلة, he: מזטים | מאזטים | סלטי הבית | סלטי פתיחה, el: μεζέ | μεζεδάκια | πικιλία }
+    names: { en: mezze | meze | mezza | mixed mezze, fr: mezzé, ru: мезе, tr: meze tabağı | karışık meze, ar: مزة | مقبلات مشكلة, he: מזטים | מאזטים | סלטי הבית | סלטי פתיחה, el: μεζέ | μεζεδάκια | πικιλία, de: pikilia | poikilia }
   mansaf:
     course: main
     method: stewed

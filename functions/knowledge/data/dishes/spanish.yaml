@@ -677,7 +677,7 @@ dishes:
     defining: wheat flour 52
     usual: water 48, vegetable oil 24, sugar 14, chocolate sauce 35
     occasional: egg, butter
-    names: { es: churro | porras | tejeringos | calentitos | jeringos, ru: чуррос, uk: чурос, bg: чурос, ar: تشوروز, he: צ'ורוס, th: ชูโรส, zh: 吉事果, ja: チュロス, ko: 츄러스 | 추로스 | 츄로스, el: τσούρος }
+    names: { es: churro | porras | tejeringos | calentitos | jeringos, ru: чуррос, uk: чурос, bg: чурос, ar: تشوروز, he: צ'ורוס, th: ชูโรส, zh: 吉事果, ja: チュロス, ko: 츄러스 | 추로스 | 츄로스, el: τσούρος, fr: chichis | chichi frégi, pt: farturas }
 
   crema catalana:
     course: dessert

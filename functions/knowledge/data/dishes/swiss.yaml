@@ -118,3 +118,18 @@ dishes:
     defining: shortcrust pastry 45, gruyère 40
     usual: egg 24, cream 30
     names: { de: käsewähe | chäswähe | käseküchlein }
+
+  schnipo:
+    course: main
+    method: deep-fried
+    english: schnitzel with fries
+    defining: pork loin 130, breading 45, french fries 160
+    usual: vegetable oil 16, egg 15
+
+  fischknusperli:
+    course: main
+    method: deep-fried
+    english: battered fish bites
+    defining: perch 140, beer batter 55, vegetable oil 16
+    usual: tartar sauce 35
+    names: { de: eglichnusperli | fischchnusperli | egliknusperli | zanderknusperli | felchenknusperli }

@@ -9,7 +9,7 @@ dishes:
     main: beef
     usual: beef 140, flatbread 120, lettuce 30, tomato 35, onion 22, garlic yogurt 45, beef tallow 12, masala spices 3
     occasional: mayonnaise, sesame, soy protein, egg, mustard, celery, lamb
-    names: { en: doner | donner | donner kebab | doner kebap | donair, es: döner, fr: döner, it: döner, de: döner | döner kebab | döner kebap | dönertasche | drehspieß, nl: broodje döner | döner, sv: döner, pl: döner, cs: döner, ru: донер | дёнер, bg: дюнер, el: ντονέρ, tr: döner | et döner | döner kebap | ekmek arası döner | yaprak döner, ar: دونر, zh: 土耳其烤肉, ja: ドネルケバブ, vi: bánh mì thổ nhĩ kỳ | bánh mì tam giác, uk: донер, he: דונר }
+    names: { en: doner | donner | donner kebab | doner kebap | donair, es: döner, fr: döner | grec frites | sandwich grec, it: döner, de: döner | döner kebab | döner kebap | dönertasche | drehspieß, nl: broodje döner | döner, sv: döner, pl: döner, cs: döner, ru: донер | дёнер, bg: дюнер, el: ντονέρ, tr: döner | et döner | döner kebap | ekmek arası döner | yaprak döner, ar: دونر, zh: 土耳其烤肉, ja: ドネルケバブ, vi: bánh mì thổ nhĩ kỳ | bánh mì tam giác, uk: донер, he: דונר }
   doner plate:
     like: doner kebab
     usual: beef 190, flatbread 40, french fries 140

@@ -23,7 +23,7 @@ lager:
   usda: 93101000
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
-  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia | cruzcampo | cusqueña | desperados | coronita, fr: bière blonde, it: birra bionda | birra chiara, de: pils | helles | kellerbier | zwickl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo | żywiec | tyskie | lech | okocim | warka | łomża | książęce | kasztelan | harnaś, cs: ležák | plzeň | radegast | gambrinus | staropramen | budvar | krušovice | svijany | starobrno | litovel | holba | ostravar | braník | bernard | prazdroj | desítka | jedenáctka | dvanáctka | velkopopovický kozel | šnyt, ru: лагер | светлое пиво | жигулёвское | жигули | балтика | хайнекен | туборг | карлсберг | крушовице | будвайзер | стелла артуа | пилснер, uk: лагер | світле пиво | оболонь | чернігівське | пілснер, bg: светла бира | загорка | каменица | шуменско | пиринско | ариана | бургаско | старопрамен | хайнекен | туборг | карлсберг | бекс | стела артоа | амстел, el: λάγκερ | μύθος | φιξ | μάμος | βεργίνα | άμστελ, tr: lager | efes, ar: لاغر | هاينكن | ألمازا, he: לאגר | קרלסברג | היינקן | סטלה ארטואה | פרוני | סן מיגל | בקס | אסאהי | קירין | סאפורו | אסטרייה, hi: लागर, th: สิงห์ | ลีโอ | ไฮเนเก้น | เบียร์ช้าง, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏 | 百威 | 科罗娜 | 喜力 | 嘉士伯 | 朝日啤酒, ja: ラガー | プレミアムモルツ | プレモル | 金麦 | 一番搾り | 黒ラベル | モルツ | ヱビス | オリオンビール | アサヒ | キリン | サッポロ | スーパードライ | エビス | ハイネケン, ko: 라거 | 카스 | 테라 | 켈리 }
+  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia | cruzcampo | cusqueña | desperados | coronita, fr: bière blonde, it: birra bionda | birra chiara | ichnusa | menabrea | forst | poretti | raffo | birra messina | ceres | tennent's | baladin, de: pils | helles | kellerbier | zwickl | export | exportbier | krombacher | augustiner | bitburger | warsteiner | veltins | jever | radeberger | rothaus | tannenzäpfle | hofbräu | löwenbräu | stiegl | gösser | ottakringer | zipfer | feldschlösschen | hasseröder | astra | flensburger | landbier | urtyp | seidl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten | devassa | petra | schin | becks | litrão | glacial | praya | lokal | cristal pilsen | therezópolis | baden baden | michelob | cergal | cerpa | nova schin, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo | żywiec | tyskie | lech | okocim | warka | łomża | książęce | kasztelan | harnaś, cs: ležák | plzeň | radegast | gambrinus | staropramen | budvar | krušovice | svijany | starobrno | litovel | holba | ostravar | braník | bernard | prazdroj | desítka | jedenáctka | dvanáctka | velkopopovický kozel | šnyt, ru: лагер | светлое пиво | жигулёвское | жигули | балтика | хайнекен | туборг | карлсберг | крушовице | будвайзер | стелла артуа | пилснер, uk: лагер | світле пиво | оболонь | чернігівське | пілснер, bg: светла бира | загорка | каменица | шуменско | пиринско | ариана | бургаско | старопрамен | хайнекен | туборг | карлсберг | бекс | стела артоа | амстел, el: λάγκερ | μύθος | φιξ | μάμος | βεργίνα | άμστελ, tr: lager | efes, ar: لاغر | هاينكن | ألمازا, he: לאגר | קרלסברג | היינקן | סטלה ארטואה | פרוני | סן מיגל | בקס | אסאהי | קירין | סאפורו | אסטרייה, hi: लागर, th: สิงห์ | ลีโอ | ไฮเนเก้น | เบียร์ช้าง, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏 | 百威 | 科罗娜 | 喜力 | 嘉士伯 | 朝日啤酒, ja: ラガー | プレミアムモルツ | プレモル | 金麦 | 一番搾り | 黒ラベル | モルツ | ヱビス | オリオンビール | アサヒ | キリン | サッポロ | スーパードライ | エビス | ハイネケン, ko: 라거 | 카스 | 테라 | 켈리 }
 
 light beer:
   is: beer
@@ -36,7 +36,7 @@ ale:
   is: beer
   usda: 93102300
   per100g: { kcal: 58, protein: 0.9, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 7.7 }
-  names: { en: pale ale | ipa | india pale ale | amber ale | brown ale | blonde ale | real ale | tripel | dubbel | neipa | sour beer | lambic | cream ale | nut brown ale | saison beer | hazy ipa | dipa | double ipa | west coast ipa | session ipa | apa | esb | best bitter | golden ale | red ale | scotch ale | barleywine | saison | gose | berliner weisse | gueuze | quadrupel | trappist | farmhouse ale | cask ale | sierra nevada | lagunitas | fat tire | dogfish head | goose island | brewdog | punk ipa | doom bar | london pride | old speckled hen | abbot ale | ruddles | john smith's | newcastle brown | smithwick's | bass ale | boddingtons | neck oil | leffe | duvel | chimay | two hearted | voodoo ranger | pint of bitter, de: altbier, ru: эль, zh: 精酿, ja: エール | クラフトビール, ko: 에일, es: cerveza tostada }
+  names: { en: pale ale | ipa | india pale ale | amber ale | brown ale | blonde ale | real ale | tripel | dubbel | neipa | sour beer | lambic | cream ale | nut brown ale | saison beer | hazy ipa | dipa | double ipa | west coast ipa | session ipa | apa | esb | best bitter | golden ale | red ale | scotch ale | barleywine | saison | gose | berliner weisse | gueuze | quadrupel | trappist | farmhouse ale | cask ale | sierra nevada | lagunitas | fat tire | dogfish head | goose island | brewdog | punk ipa | doom bar | london pride | old speckled hen | abbot ale | ruddles | john smith's | newcastle brown | smithwick's | bass ale | boddingtons | neck oil | leffe | duvel | chimay | two hearted | voodoo ranger | pint of bitter, de: altbier, ru: эль, zh: 精酿, ja: エール | クラフトビール, ko: 에일, es: cerveza tostada, fr: grimbergen | affligem | chouffe | karmeliet | duvel | jenlain | pelforth | goudale | kwak | orval | bière ambrée | bière rousse | bière d'abbaye | coreff | pietra }
 
 stout:
   is: beer
@@ -44,7 +44,7 @@ stout:
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   sometimes: [dairy]
-  names: { en: guinness | porter | dark beer | imperial stout | oatmeal stout | murphy's stout | dry stout, es: cerveza negra, de: schwarzbier | dunkelbier, cs: černé pivo, ru: тёмное пиво | стаут | гиннесс | портер, zh: 黑啤, ja: 黒ビール, ko: 흑맥주, bg: гинес | стаут, uk: стаут | портер, he: גינס }
+  names: { en: guinness | porter | dark beer | imperial stout | oatmeal stout | murphy's stout | dry stout, es: cerveza negra, de: schwarzbier | dunkelbier, cs: černé pivo, ru: тёмное пиво | стаут | гиннесс | портер, zh: 黑啤, ja: 黒ビール, ko: 흑맥주, bg: гинес | стаут, uk: стаут | портер, he: גינס, pt: caracu | xingu }
 
 wheat beer:
   is: beer
@@ -52,7 +52,7 @@ wheat beer:
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   serving: 500
-  names: { en: hefeweizen | weissbier | weizen | witbier | white beer | hoegaarden | blue moon | erdinger | paulaner | allagash white | shock top | hefe | belgian white | wheat ale | weiss | oberon | franziskaner | weihenstephaner, fr: bière blanche, de: weißbier | weizenbier | hefeweizen | hefeweißbier, nl: witbier, ru: пшеничное пиво | хугарден, zh: 白啤 | 福佳白, ja: ヴァイツェン, ko: 밀맥주 | 바이젠, bg: вайс бира, cs: pšeničné pivo, pl: piwo pszeniczne, uk: пшеничне пиво, he: ויינשטפן | פאולנר | הוגרדן }
+  names: { en: hefeweizen | weissbier | weizen | witbier | white beer | hoegaarden | blue moon | erdinger | paulaner | allagash white | shock top | hefe | belgian white | wheat ale | weiss | oberon | franziskaner | weihenstephaner, fr: bière blanche, de: weißbier | weizenbier | hefeweizen | hefeweißbier | kristall | kristallweizen | franziskaner | maisel's | schneider weisse | weihenstephaner | schöfferhofer, nl: witbier, ru: пшеничное пиво | хугарден, zh: 白啤 | 福佳白, ja: ヴァイツェン, ko: 밀맥주 | 바이젠, bg: вайс бира, cs: pšeničné pivo, pl: piwo pszeniczne, uk: пшеничне пиво, he: ויינשטפן | פאולנר | הוגרדן }
 
 non-alcoholic beer:
   is: barley
@@ -69,7 +69,7 @@ cider:
   usually: [sulphites]
   tags: [fodmap]
   serving: 400
-  names: { en: hard cider | apple cider | perry | cidre | sidra | strongbow | magners | somersby | angry orchard | thatchers | aspall | kopparberg | rekorderlig | bulmers | old mout | scrumpy | stowford press, es: sidra, fr: cidre, it: sidro, de: apfelwein | most, pt: sidra, nl: cider, sv: cider, pl: cydr, cs: cider, ru: сидр, uk: сидр, bg: сайдер, el: μηλίτης, tr: elma şarabı, ar: سيدر, he: סיידר, hi: साइडर, th: ไซเดอร์, vi: rượu táo, id: sider, ms: sider, zh: 苹果酒, ja: シードル, ko: 애플사이더 }
+  names: { en: hard cider | apple cider | perry | cidre | sidra | strongbow | magners | somersby | angry orchard | thatchers | aspall | kopparberg | rekorderlig | bulmers | old mout | scrumpy | stowford press, es: sidra, fr: cidre | bolée | cidre brut | cidre fermier, it: sidro, de: apfelwein | most | äppler | ebbelwoi | viez | suure moscht, pt: sidra, nl: cider, sv: cider, pl: cydr, cs: cider, ru: сидр, uk: сидр, bg: сайдер, el: μηλίτης, tr: elma şarabı, ar: سيدر, he: סיידר, hi: साइडर, th: ไซเดอร์, vi: rượu táo, id: sider, ms: sider, zh: 苹果酒, ja: シードル, ko: 애플사이더 }
 
 mead:
   is: alcohol
@@ -79,7 +79,7 @@ mead:
   sometimes: [sulphites]
   tags: [honey]
   serving: 150
-  names: { en: honey wine | tej, de: met | honigwein, pl: miód pitny, cs: medovina, ru: медовуха, uk: медовуха }
+  names: { en: honey wine | tej, de: met | honigwein, pl: miód pitny, cs: medovina, ru: медовуха, uk: медовуха, fr: chouchen | hydromel }
 
 hard seltzer:
   is: alcohol
@@ -95,32 +95,32 @@ wine:
   per100g: { kcal: 83, protein: 0.1, carb: 2.7, fat: 0, fibre: 0, sugar: 0.8, sodium: 5, alcohol: 10.3 }
   allergens: [sulphites]
   serving: 150
-  names: { en: house wine | table wine | vino | natural wine | orange wine, es: vino, fr: vin, it: vino | vini, de: wein, pt: vinho, nl: wijn, sv: vin, pl: wino | winny | winie, cs: víno | vinný | víně, ru: вино | винный, uk: вино | винний, bg: вино | винен, el: κρασί | κρασάτο | οίνος, tr: şarap | şarabı, ar: نبيذ, he: יין, hi: वाइन, th: ไวน์, vi: rượu vang | vang, id: minuman anggur, ms: wain, zh: 葡萄酒, ja: ワイン, ko: 와인 | 포도주 }
+  names: { en: house wine | table wine | vino | natural wine | orange wine, es: vino, fr: vin, it: vino | vini, de: wein | imiglykos | makedonikos | schoppen | viertele, pt: vinho | catuaba | jurupinga | jeropiga | vinho suave | vinho da casa, nl: wijn, sv: vin, pl: wino | winny | winie, cs: víno | vinný | víně, ru: вино | винный, uk: вино | винний, bg: вино | винен, el: κρασί | κρασάτο | οίνος, tr: şarap | şarabı, ar: نبيذ, he: יין, hi: वाइन, th: ไวน์, vi: rượu vang | vang, id: minuman anggur, ms: wain, zh: 葡萄酒, ja: ワイン, ko: 와인 | 포도주 }
 
 red wine:
   is: wine
   usda: 173190
   per100g: { kcal: 85, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0.6, sodium: 4, alcohol: 10.6 }
-  names: { en: house red | vino rosso | vin rouge | vino tinto | bordeaux | claret | burgundy | beaujolais | côtes du rhône | grenache | garnacha | gamay | cabernet franc | carmenere | pinotage | saperavi | mavrud | zweigelt | dornfelder | cab franc | meritage | super tuscan | nero d'avola | aglianico | dolcetto | etna rosso | nerello | mourvèdre | monastrell | cinsault | carignan | petit verdot | tannat | priorat | châteauneuf-du-pape | gigondas | pomerol | saint-émilion | margaux | pauillac | médoc | morgon | fleurie | chinon | blaufränkisch | xinomavro | agiorgitiko | red blend | zin | mencia | touriga, es: vino tinto | tinto, fr: vin rouge, it: vino rosso | nero d'avola | aglianico | dolcetto | cannonau | negroamaro | sagrantino, de: rotwein | trollinger | lemberger | blaufränkisch, pt: vinho tinto, nl: rode wijn, sv: rödvin | rött vin | rödvins, pl: czerwone wino, cs: červené víno | frankovka | svatovavřinecké | modrý portugal | zweigeltrebe, ru: красное вино | саперави | киндзмараули | хванчкара | мукузани | кьянти, uk: червоне вино | сапераві | кіндзмараулі, bg: червено вино | мавруд, el: κόκκινο κρασί | αγιωργίτικο | ξινόμαυρο, tr: kırmızı şarap | öküzgözü | boğazkere | kalecik karası, ar: نبيذ أحمر, he: יין אדום | קיאנטי | ריוחה | פרימיטיבו, hi: रेड वाइन, th: ไวน์แดง, vi: vang đỏ, id: anggur merah, ms: wain merah, zh: 红酒 | 红葡萄酒 | 干红, ja: 赤ワイン | キャンティ, ko: 레드와인 }
+  names: { en: house red | vino rosso | vin rouge | vino tinto | bordeaux | claret | burgundy | beaujolais | côtes du rhône | grenache | garnacha | gamay | cabernet franc | carmenere | pinotage | saperavi | mavrud | zweigelt | dornfelder | cab franc | meritage | super tuscan | nero d'avola | aglianico | dolcetto | etna rosso | nerello | mourvèdre | monastrell | cinsault | carignan | petit verdot | tannat | priorat | châteauneuf-du-pape | gigondas | pomerol | saint-émilion | margaux | pauillac | médoc | morgon | fleurie | chinon | blaufränkisch | xinomavro | agiorgitiko | red blend | zin | mencia | touriga, es: vino tinto | tinto, fr: vin rouge | brouilly | saumur | saumur-champigny | bourgueil | saint-nicolas-de-bourgueil | fleurie | juliénas | chiroubles | moulin-à-vent | pomerol | pauillac | margaux | saint-estèphe | pessac-léognan | gigondas | vacqueyras | crozes-hermitage | saint-joseph | côte-rôtie | corbières | minervois | faugères | fitou | pic saint-loup | madiran | cahors | buzet | gaillac | bergerac | pommard | mercurey | givry | gevrey-chambertin | irouléguy | mondeuse | côtes de bourg | côtes de blaye, it: vino rosso | nero d'avola | aglianico | dolcetto | cannonau | negroamaro | sagrantino | bonarda | gutturnio | lagrein | teroldego | refosco | cesanese | marzemino | raboso | croatina | grignolino | freisa | ruchè | taurasi | piedirosso | gaglioppo | cirò | nerello mascalese | frappato | susumaniello | nero di troia | salice salentino | bolgheri | lacrima di morro | rosso piceno | rosso conero | carignano | sforzato | rossese | schioppettino | ciliegiolo, de: rotwein | trollinger | lemberger | blaufränkisch | naoussa | nemea | agiorgitiko | xinomavro | portugieser | st. laurent | vernatsch | dôle | lagrein | magdalener | schwarzriesling | regent | domina | blauburger | gamaret | kalterersee, pt: vinho tinto | trincadeira | aragonez | castelão | alicante bouschet | tannat | carménère | tinta roriz, nl: rode wijn, sv: rödvin | rött vin | rödvins, pl: czerwone wino, cs: červené víno | frankovka | svatovavřinecké | modrý portugal | zweigeltrebe, ru: красное вино | саперави | киндзмараули | хванчкара | мукузани | кьянти, uk: червоне вино | сапераві | кіндзмараулі, bg: червено вино | мавруд, el: κόκκινο κρασί | αγιωργίτικο | ξινόμαυρο, tr: kırmızı şarap | öküzgözü | boğazkere | kalecik karası, ar: نبيذ أحمر, he: יין אדום | קיאנטי | ריוחה | פרימיטיבו, hi: रेड वाइन, th: ไวน์แดง, vi: vang đỏ, id: anggur merah, ms: wain merah, zh: 红酒 | 红葡萄酒 | 干红, ja: 赤ワイン | キャンティ, ko: 레드와인 }
 
 white wine:
   is: wine
   usda: 174837
   per100g: { kcal: 82, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 10.2 }
-  names: { en: house white | vino bianco | vin blanc | chenin blanc | albariño | verdejo | viognier | grüner veltliner | gewürztraminer | vermentino | soave | gavi | vinho verde | muscadet | picpoul | semillon | pinot blanc | retsina | assyrtiko | verdicchio | falanghina | torrontés | meursault | montrachet | pouilly-fuissé | vouvray | mâcon | aligoté | arneis | fiano | greco di tufo | grillo | trebbiano | frascati | orvieto | godello | txakoli | marsanne | roussanne | furmint | moschofilero | sauv blanc | sauv | chenin | gruner | liebfraumilch | chard wine, es: vino blanco, fr: vin blanc, it: vino bianco | lugana | greco di tufo | pecorino doc | trebbiano | ribolla gialla, de: weißwein | silvaner | weißburgunder | müller-thurgau | veltliner, pt: vinho branco, nl: witte wijn, sv: vitt vin | vitvin | vitvins, pl: białe wino, cs: bílé víno | veltlínské | sylvánské | tramín | pálava | veltlín | müller thurgau, ru: белое вино | цинандали | ркацители, uk: біле вино, bg: бяло вино | траминер | мискет | димят, el: λευκό κρασί | ρετσίνα | ασύρτικο | μοσχοφίλερο | μαλαγουζιά | ροδίτης | σαββατιανό, tr: beyaz şarap | narince | sultaniye, ar: نبيذ أبيض, he: יין לבן | גוורצטרמינר | שבלי, hi: व्हाइट वाइन, th: ไวน์ขาว, vi: vang trắng, id: anggur putih, ms: wain putih, zh: 白葡萄酒 | 干白, ja: 白ワイン, ko: 화이트와인 }
+  names: { en: house white | vino bianco | vin blanc | chenin blanc | albariño | verdejo | viognier | grüner veltliner | gewürztraminer | vermentino | soave | gavi | vinho verde | muscadet | picpoul | semillon | pinot blanc | retsina | assyrtiko | verdicchio | falanghina | torrontés | meursault | montrachet | pouilly-fuissé | vouvray | mâcon | aligoté | arneis | fiano | greco di tufo | grillo | trebbiano | frascati | orvieto | godello | txakoli | marsanne | roussanne | furmint | moschofilero | sauv blanc | sauv | chenin | gruner | liebfraumilch | chard wine, es: vino blanco, fr: vin blanc | pouilly-fumé | pouilly-fuissé | meursault | mâcon | saint-véran | quincy | menetou-salon | vouvray | savennières | entre-deux-mers | picpoul | apremont | roussette de savoie | sylvaner | edelzwicker | chenin | savagnin | condrieu | tariquet | gros plant | côtes de gascogne | chasselas | fendant, it: vino bianco | lugana | greco di tufo | pecorino doc | trebbiano | ribolla gialla | custoza | garganega | insolia | inzolia | catarratto | carricante | grechetto | frascati | vernaccia | pigato | erbaluce | timorasso | albana | kerner | sylvaner | nosiola | malvasia | coda di volpe | biancolella | asprinio, de: weißwein | silvaner | weißburgunder | müller-thurgau | veltliner | federweißer | sturm | bacchus | scheurebe | gutedel | fendant | chasselas | traminer | kerner | rivaner | elbling | welschriesling | muskateller | gemischter satz | morillon | heida | arvine | féchy | epesses | assyrtiko | moschofilero | malagousia, pt: vinho branco | alvarinho | arinto | encruzado | antão vaz, nl: witte wijn, sv: vitt vin | vitvin | vitvins, pl: białe wino, cs: bílé víno | veltlínské | sylvánské | tramín | pálava | veltlín | müller thurgau, ru: белое вино | цинандали | ркацители, uk: біле вино, bg: бяло вино | траминер | мискет | димят, el: λευκό κρασί | ρετσίνα | ασύρτικο | μοσχοφίλερο | μαλαγουζιά | ροδίτης | σαββατιανό, tr: beyaz şarap | narince | sultaniye, ar: نبيذ أبيض, he: יין לבן | גוורצטרמינר | שבלי, hi: व्हाइट वाइन, th: ไวน์ขาว, vi: vang trắng, id: anggur putih, ms: wain putih, zh: 白葡萄酒 | 干白, ja: 白ワイン, ko: 화이트와인 }
 
 rosé wine:
   is: wine
   usda: 93401030
   per100g: { kcal: 83, protein: 0.4, carb: 3.8, fat: 0, fibre: 0, sugar: 3.8, sodium: 5, alcohol: 9.6 }
-  names: { en: rosato | rosado | blush wine | white zinfandel, es: vino rosado, fr: rosé | vin rosé, de: roséwein | weißherbst, ru: розовое вино, bg: розе, el: ροζέ, ja: ロゼ, cs: růžové víno, pl: wino różowe, uk: рожеве вино, tr: roze, he: רוזה יין | יין רוזה }
+  names: { en: rosato | rosado | blush wine | white zinfandel, es: vino rosado, fr: rosé | vin rosé | tavel | bandol | rosé d'anjou | œil-de-perdrix, de: roséwein | weißherbst | schilcher | schillerwein | oeil de perdrix, ru: розовое вино, bg: розе, el: ροζέ, ja: ロゼ, cs: růžové víno, pl: wino różowe, uk: рожеве вино, tr: roze, he: רוזה יין | יין רוזה, it: cerasuolo | chiaretto }
 
 sparkling wine:
   is: wine
   usda: 93401005
   per100g: { kcal: 75, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 9.5 }
   serving: 125
-  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое, uk: ігристе, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ, bg: пенливо вино, cs: sekt | šumivé víno, pl: wino musujące, el: αφρώδης οίνος, tr: köpüklü şarap, he: קאווה | למברוסקו | יין מבעבע | ספומנטה | קווה }
+  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine | trento doc | trentodoc | metodo classico | millesimato | valdobbiadene | cartizze | satèn | alta langa | durello | pignoletto | brachetto, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое, uk: ігристе, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ, bg: пенливо вино, cs: sekt | šumivé víno, pl: wino musujące, el: αφρώδης οίνος, tr: köpüklü şarap, he: קאווה | למברוסקו | יין מבעבע | ספומנטה | קווה }
 
 champagne:
   is: sparkling wine
@@ -239,7 +239,7 @@ dessert wine:
   per100g: { kcal: 160, protein: 0.2, carb: 13.7, fat: 0, fibre: 0, sugar: 7.8, sodium: 9, alcohol: 15.3 }
   tags: [fodmap]
   serving: 75
-  names: { en: sweet wine | sauternes | vin santo | ice wine | tokaji | passito | fortified wine, es: vino dulce, it: passito | vin santo, de: süßwein | eiswein, fr: banyuls | pineau }
+  names: { en: sweet wine | sauternes | vin santo | ice wine | tokaji | passito | fortified wine, es: vino dulce, it: passito | vin santo | zibibbo | recioto | sciacchetrà | picolit | ramandolo | malvasia delle lipari | aleatico, de: süßwein | eiswein | mavrodaphne | samos | beerenauslese | trockenbeerenauslese, fr: banyuls | pineau | floc | floc de gascogne | pommeau | monbazillac | jurançon | coteaux du layon | loupiac | maury | rivesaltes | macvin | ratafia | vendanges tardives | beaumes-de-venise | pacherenc | vin de paille }
 
 port:
   is: dessert wine
@@ -316,7 +316,7 @@ spirits:
   is: alcohol
   usda: 174815
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33 }
-  names: { en: liquor | hard liquor | aguardiente | aquavit | akvavit | moonshine | arrack, es: aguardiente | orujo, fr: eau-de-vie, de: schnaps | korn | spirituosen, pt: aguardente | destilado | destilados, nl: jenever, sv: snaps | brännvin, pl: nalewka, ru: самогон | настойка, uk: самогон | настоянка, th: เหล้า, vi: rượu đế | rượu ngô | rượu thuốc, zh: 洋酒, cs: pálenka | destilát, bg: концентрат, el: απόσταγμα }
+  names: { en: liquor | hard liquor | aguardiente | aquavit | akvavit | moonshine | arrack, es: aguardiente | orujo, fr: eau-de-vie, de: schnaps | korn | spirituosen | enzian | zirbe | zirbenschnaps | bärwurz | blutwurz | doppelkorn | steinhäger, pt: aguardente | destilado | destilados | steinhaeger | tiquira, nl: jenever, sv: snaps | brännvin, pl: nalewka, ru: самогон | настойка, uk: самогон | настоянка, th: เหล้า, vi: rượu đế | rượu ngô | rượu thuốc, zh: 洋酒, cs: pálenka | destilát, bg: концентрат, el: απόσταγμα, it: distillati | distillato | superalcolici | acquavite }
 
 baijiu:
   is: spirits
@@ -341,14 +341,14 @@ rum:
   is: spirits
   usda: 93504000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: white rum | dark rum | spiced rum | bacardi | captain morgan | havana club | rhum | mount gay | myers's | gosling's | sailor jerry | diplomatico | flor de caña | wray and nephew | plantation rum | overproof | cruzan | zacapa | agricole, es: ron | brugal | barceló | cacique, fr: rhum, it: rum, de: rum, pt: rum, nl: rum, sv: mörk rom | ljus rom, pl: rum, cs: rum, ru: ром, uk: ром, bg: ром, el: ρούμι, tr: rom, ar: مشروب الرم, he: רום, hi: रम, th: เหล้ารัม | แสงโสม | หงส์ทอง | แม่โขง, vi: rượu rum, id: rum, ms: rum, zh: 朗姆酒 | 朗姆 | 兰姆酒, ja: ラム酒, ko: 럼 }
+  names: { en: white rum | dark rum | spiced rum | bacardi | captain morgan | havana club | rhum | mount gay | myers's | gosling's | sailor jerry | diplomatico | flor de caña | wray and nephew | plantation rum | overproof | cruzan | zacapa | agricole, es: ron | brugal | barceló | cacique, fr: rhum | rhum arrangé | rhum ambré | rhum vieux, it: rum, de: rum, pt: rum | montilla, nl: rum, sv: mörk rom | ljus rom, pl: rum, cs: rum, ru: ром, uk: ром, bg: ром, el: ρούμι, tr: rom, ar: مشروب الرم, he: רום, hi: रम, th: เหล้ารัม | แสงโสม | หงส์ทอง | แม่โขง, vi: rượu rum, id: rum, ms: rum, zh: 朗姆酒 | 朗姆 | 兰姆酒, ja: ラム酒, ko: 럼 }
 
 cachaça:
   is: rum
   usda: 93504000
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { pt: pinga }
+  names: { pt: pinga | ypióca | velho barreiro | sagatiba | salinas | caninha | aguardente de cana | boazinha | cachaça seleta | cachaça pitú | cachacinha | branquinha | cachaça }
 
 tequila:
   is: spirits
@@ -360,7 +360,7 @@ whiskey:
   is: spirits
   usda: 93502000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: whisky | scotch | scotch whisky | single malt | rye whiskey | irish whiskey | jameson | johnnie walker | chivas | glenfiddich | macallan | crown royal | malt whisky | glenlivet | laphroaig | lagavulin | talisker | balvenie | glenmorangie | dewar's | famous grouse | monkey shoulder | bushmills | tullamore | canadian club | seagram's | suntory | hibiki | yamazaki | whistlepig | old overholt | sazerac rye, es: güisqui | dyc | cutty sark, fr: whisky, it: whisky, de: whisky, pt: uísque, nl: whisky, sv: whisky, pl: whisky, cs: whisky, ru: виски | джемесон | джек дэниэлс | чивас, uk: віскі, bg: уиски | джеймисън | джак даниелс | джони уокър | бушмилс | джим бийм, el: ουίσκι, tr: viski, ar: ويسكي, he: וויסקי | ג'ק דניאלס | ג'ק דניאל | ג'יימסון | ג'וני ווקר, hi: व्हिस्की, th: วิสกี้, vi: rượu whisky, id: wiski, ms: wiski, zh: 威士忌 | 芝华士, ja: ウイスキー | 角瓶 | トリス | 山崎 | 白州 | 知多 | メーカーズマーク | ブラックニッカ, ko: 위스키 }
+  names: { en: whisky | scotch | scotch whisky | single malt | rye whiskey | irish whiskey | jameson | johnnie walker | chivas | glenfiddich | macallan | crown royal | malt whisky | glenlivet | laphroaig | lagavulin | talisker | balvenie | glenmorangie | dewar's | famous grouse | monkey shoulder | bushmills | tullamore | canadian club | seagram's | suntory | hibiki | yamazaki | whistlepig | old overholt | sazerac rye, es: güisqui | dyc | cutty sark, fr: whisky, it: whisky, de: whisky, pt: uísque | ballantines | old parr | teachers | buchanans | natu nobilis | old eight | black label | cavalo branco, nl: whisky, sv: whisky, pl: whisky, cs: whisky, ru: виски | джемесон | джек дэниэлс | чивас, uk: віскі, bg: уиски | джеймисън | джак даниелс | джони уокър | бушмилс | джим бийм, el: ουίσκι, tr: viski, ar: ويسكي, he: וויסקי | ג'ק דניאלס | ג'ק דניאל | ג'יימסון | ג'וני ווקר, hi: व्हिस्की, th: วิสกี้, vi: rượu whisky, id: wiski, ms: wiski, zh: 威士忌 | 芝华士, ja: ウイスキー | 角瓶 | トリス | 山崎 | 白州 | 知多 | メーカーズマーク | ブラックニッカ, ko: 위스키 }
 
 bourbon:
   is: whiskey
@@ -373,14 +373,14 @@ brandy:
   is: spirits
   usda: 93501000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: cognac | armagnac | hennessy | metaxa | rémy martin | courvoisier | brandied, es: coñac, fr: cognac, it: brandy, de: weinbrand, pt: conhaque, nl: brandewijn, sv: konjak, pl: koniak, cs: koňak, ru: коньяк | бренди, uk: коньяк | бренді, bg: коняк, el: κονιάκ, tr: konyak, ar: براندي, he: ברנדי | קוניאק, hi: ब्रांडी, th: บรั่นดี, vi: rượu brandy, id: brendi, ms: brandi, zh: 白兰地 | 干邑, ja: ブランデー, ko: 브랜디 | 꼬냑 }
+  names: { en: cognac | armagnac | hennessy | metaxa | rémy martin | courvoisier | brandied, es: coñac, fr: cognac | marc | marc de bourgogne | vieux marc | bas-armagnac, it: brandy, de: weinbrand, pt: conhaque | dreher | domecq | macieira | aguardente velha, nl: brandewijn, sv: konjak, pl: koniak, cs: koňak, ru: коньяк | бренди, uk: коньяк | бренді, bg: коняк, el: κονιάκ, tr: konyak, ar: براندي, he: ברנדי | קוניאק, hi: ब्रांडी, th: บรั่นดี, vi: rượu brandy, id: brendi, ms: brandi, zh: 白兰地 | 干邑, ja: ブランデー, ko: 브랜디 | 꼬냑 }
 
 grappa:
   is: brandy
   usda: 93501000
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: orujo | tsipouro | chacha | tsikoudia, ru: чача | граппа, el: τσίπουρο | τσικουδιά | ρακόμελο, ja: グラッパ }
+  names: { en: orujo | tsipouro | chacha | tsikoudia, ru: чача | граппа, el: τσίπουρο | τσικουδιά | ρακόμελο, ja: グラッパ, pt: bagaço | bagaceira }
 
 pisco:
   is: brandy
@@ -393,14 +393,14 @@ fruit brandy:
   usda: 93501000
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: schnapps | kirsch | calvados | slivovitz | rakia | rakija | palinka | eau de vie | apple brandy | plum brandy, de: obstler | kirschwasser | obstbrand, pl: śliwowica, cs: slivovice | hruškovice | meruňkovice | jablkovice | třešňovice, ru: кальвадос, bg: ракия | гроздова | сливова ракия | мускатова ракия, fr: lambig | calva, uk: слив'янка }
+  names: { en: schnapps | kirsch | calvados | slivovitz | rakia | rakija | palinka | eau de vie | apple brandy | plum brandy, de: obstler | kirschwasser | obstbrand | williamsbrand | williams christ | himbeergeist | marillenbrand | edelbrand | zwetschgenwasser | mirabellenbrand | birnenbrand | quittenbrand | schlehengeist | pflümli | träsch | willi, pl: śliwowica, cs: slivovice | hruškovice | meruňkovice | jablkovice | třešňovice, ru: кальвадос, bg: ракия | гроздова | сливова ракия | мускатова ракия, fr: lambig | calva | williamine | vieille prune, uk: слив'янка, pt: medronho }
 
 anise spirit:
   is: spirits
   usda: 174815
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33 }
-  names: { en: ouzo | raki | arak | pastis | pernod | ricard | sambuca | absinthe | anisette, ru: самбука, bg: мастика | узо, el: ούζο, tr: rakı, ar: عرق, he: עראק | ערק }
+  names: { en: ouzo | raki | arak | pastis | pernod | ricard | sambuca | absinthe | anisette, ru: самбука, bg: мастика | узо, el: ούζο, tr: rakı, ar: عرق, he: עראק | ערק, fr: casanis | mauresque | moresque | pernod | pontarlier | anisette, it: assenzio | mistrà | varnelli | anisetta }
 
 liqueur:
   is: alcohol
@@ -408,7 +408,7 @@ liqueur:
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   tags: [sugar]
   serving: 40
-  names: { en: chartreuse | bénédictine | drambuie | galliano | midori | chambord | st-germain | maraschino | southern comfort | peach schnapps | pimm's | licor 43 | luxardo | suze | italicus | strega | allspice dram | domaine de canton | pama | ancho reyes | cherry heering | elderflower liqueur | malört | hpnotiq | goldschläger | tuaca, es: licor | pacharán, fr: liqueur, it: liquore | mirto, de: likör, pt: licor | ginjinha, nl: likeur, sv: likör, pl: likier | cytrynówka, cs: likér, ru: ликёр | наливка, uk: лікер | наливка, bg: ликьор, el: λικέρ, tr: likör, ar: ليكور, he: ליקר | טובי, hi: लिकर, th: ลิเคียว, vi: rượu mùi, id: likeur, ms: likeur, zh: 利口酒, ja: リキュール, ko: 리큐어 }
+  names: { en: chartreuse | bénédictine | drambuie | galliano | midori | chambord | st-germain | maraschino | southern comfort | peach schnapps | pimm's | licor 43 | luxardo | suze | italicus | strega | allspice dram | domaine de canton | pama | ancho reyes | cherry heering | elderflower liqueur | malört | hpnotiq | goldschläger | tuaca, es: licor | pacharán, fr: liqueur | génépi | manzana | izarra | bénédictine | verveine du velay | menthe pastille | patxaran | soho | passoa, it: liquore | mirto | genepì | ratafià | genziana | rosolio | strega | meloncello | maraschino | alchermes, de: likör, pt: licor | ginjinha, nl: likeur, sv: likör, pl: likier | cytrynówka, cs: likér, ru: ликёр | наливка, uk: лікер | наливка, bg: ликьор, el: λικέρ, tr: likör, ar: ليكور, he: ליקר | טובי, hi: लिकर, th: ลิเคียว, vi: rượu mùi, id: likeur, ms: likeur, zh: 利口酒, ja: リキュール, ko: 리큐어 }
 
 orange liqueur:
   is: liqueur
@@ -437,7 +437,7 @@ amaretto:
   usda: 93201000
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   usually: [treeNuts]
-  names: { en: disaronno | almond liqueur, ru: амаретто, uk: амарето, ja: アマレット, he: אמרטו }
+  names: { en: disaronno | almond liqueur, ru: амаретто, uk: амарето, ja: アマレット, he: אמרטו, pt: amarguinha | amêndoa amarga }
 
 hazelnut liqueur:
   is: liqueur
@@ -445,7 +445,7 @@ hazelnut liqueur:
   nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   allergens: [treeNuts]
-  names: { en: frangelico | nut liqueur | nocino | walnut liqueur, es: licor de avellana, it: nocino, de: haselnusslikör | nussschnaps }
+  names: { en: frangelico | nut liqueur | nocino | walnut liqueur, es: licor de avellana, it: nocino, de: haselnusslikör | nussschnaps | haselnussgeist | haselnussschnaps | nussler | nusserl }
 
 egg liqueur:
   is: liqueur
@@ -455,7 +455,7 @@ egg liqueur:
   allergens: [egg]
   sometimes: [dairy]
   tags: [egg]
-  names: { en: advocaat | eierlikör | rompope | egg nogg | snowball cocktail, de: eierlikör, nl: advocaat, pl: ajerkoniak | adwokat, cs: vaječný koňak | vaječný likér }
+  names: { en: advocaat | eierlikör | rompope | egg nogg | snowball cocktail, de: eierlikör, nl: advocaat, pl: ajerkoniak | adwokat, cs: vaječný koňak | vaječný likér, it: vov | bombardino | zabov }
 
 crème de cassis:
   is: liqueur
@@ -514,7 +514,7 @@ amaro:
   usda: 93201000
   nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
-  names: { en: fernet | averna | ramazzotti | jägermeister | cynar | becherovka | herbal liqueur | unicum | nonino | fernet branca | braulio | underberg | digestif | digestivo, es: licor de hierbas, it: amaro | amari | montenegro, de: kräuterlikör | magenbitter, ru: егермейстер | бехеровка }
+  names: { en: fernet | averna | ramazzotti | jägermeister | cynar | becherovka | herbal liqueur | unicum | nonino | fernet branca | braulio | underberg | digestif | digestivo, es: licor de hierbas, it: amaro | amari | montenegro | amaro del capo | jefferson | unicum | petrus | china martini | rabarbaro zucca, de: kräuterlikör | magenbitter | kümmerling | kräuterbitter | killepitsch, ru: егермейстер | бехеровка, fr: picon | gentiane | avèze | byrrh | dubonnet }
 
 bitters:
   is: alcohol

@@ -110,7 +110,7 @@ bresaola:
   per100g: { kcal: 153, protein: 31.1, carb: 2.8, fat: 1.9, fibre: 0, sugar: 2.7, sodium: 2790 }
   tags: [processed]
   serving: 60
-  names: { en: air-dried beef | dried beef | cured beef | cecina | chipped beef | carne seca, es: cecina | tasajo, fr: viande des grisons | viande séchée, it: bresaola | carne salada, de: bündnerfleisch, pt: carne seca | charque, nl: rookvlees, ru: брезаола, he: ברזאולה }
+  names: { en: air-dried beef | dried beef | cured beef | cecina | chipped beef | carne seca, es: cecina | tasajo, fr: viande des grisons | viande séchée, it: bresaola | carne salada, de: bündnerfleisch | mostbröckli, pt: carne seca | charque, nl: rookvlees, ru: брезаола, he: ברזאולה }
 
 pastrami:
   is: beef
@@ -203,7 +203,7 @@ pork sausage:
   is: sausage
   usda: 25221405
   per100g: { kcal: 325, protein: 18.5, carb: 1.4, fat: 27.3, fibre: 0, sugar: 1.1, sodium: 814 }
-  names: { en: breakfast sausage | country sausage | longganisa | longaniza | butifarra | toulouse sausage | loukaniko, es: longaniza | butifarra | morcón | criollo | butifarrón, fr: saucisse de toulouse | chipolata | diot | andouille | figatellu, sv: fläskkorv | värmlandskorv | råkorv | grillkorv | kabanoss, pl: biała kiełbasa | metka, de: wollwurst | wollwürste | stockwurst | geschwollene | rote wurst | grillwurst | bauernbratwurst | bratwurstschnecke | grillschnecke, cs: vinná klobása | bílá klobása | bavorská klobása, it: salamelle | zampina | cervellata | verzini | musetto | pasta di salame | pasta di salsiccia | tastasal }
+  names: { en: breakfast sausage | country sausage | longganisa | longaniza | butifarra | toulouse sausage | loukaniko, es: longaniza | butifarra | morcón | criollo | butifarrón, fr: saucisse de toulouse | chipolata | diot | andouille | figatellu, sv: fläskkorv | värmlandskorv | råkorv | grillkorv | kabanoss, pl: biała kiełbasa | metka, de: wollwurst | wollwürste | stockwurst | geschwollene | rote wurst | grillwurst | bauernbratwurst | bratwurstschnecke | grillschnecke | schüblig | schübling | saucisson, cs: vinná klobása | bílá klobása | bavorská klobása, it: salamelle | zampina | cervellata | verzini | musetto | pasta di salame | pasta di salsiccia | tastasal }
 
 british sausage:
   is: sausage
@@ -245,7 +245,7 @@ italian sausage:
   is: sausage
   usda: 25221350
   per100g: { kcal: 317, protein: 18.2, carb: 2.2, fat: 26.2, fibre: 0, sugar: 1.5, sodium: 766 }
-  names: { en: salsiccia | fennel sausage | luganega | cotechino, es: salchicha italiana, it: luganega | salamella | cotechino, ru: сальсичча, ja: サルシッチャ }
+  names: { en: salsiccia | fennel sausage | luganega | cotechino, es: salchicha italiana, it: luganega | salamella | cotechino | mazzafegato | verzino | cervellatina | pezzente, ru: сальсичча, ja: サルシッチャ }
 
 bratwurst:
   is: sausage
@@ -355,7 +355,7 @@ salami:
   per100g: { kcal: 425, protein: 21.7, carb: 1.2, fat: 37, fibre: 0, sugar: 1.2, sodium: 1890 }
   sometimes: [dairy, mustard]
   serving: 40
-  names: { en: salame | genoa salami | soppressata | sopressata | finocchiona | saucisson | saucisson sec | salchichon | fuet | lukanka | spianata | ventricina | summer sausage | landjäger | felino | cacciatorini | calabrese salami | sopressa | saucisson d'arles | rosette de lyon | hard salami | lebanon bologna | milano salami | napoli salami | toscano salami | soppresata | supersata | hot sopp | sopp | strolghino | ciauscolo | cervelat | genoa | thuringer sausage, es: salami | salchichón | fuet | salame, fr: salami | saucisson | rosette | jésus de lyon | sauciflard, it: salame | salamino | soppressata | spianata | strolghino | ciauscolo | soppressa | sopressa | cacciatorino | sbriciolona | corallina, de: salami | landjäger | kaminwurzen | kaminwurz, pt: salame, nl: salami | cervelaat | metworst | droge worst | snijworst, sv: salami, pl: salami, cs: salám | uherák | vysočina | herkules | poličan | lovecký salám | paprikáč, ru: салями | сервелат, uk: салямі, bg: салам | луканка | шпек, el: σαλάμι, tr: salam | macarsalam, ar: سلامي, he: סלמי, hi: सलामी, th: ซาลามี่, vi: xúc xích ý, id: salami, ms: salami, zh: 萨拉米 | 莎乐美肠, ja: サラミ, ko: 살라미 }
+  names: { en: salame | genoa salami | soppressata | sopressata | finocchiona | saucisson | saucisson sec | salchichon | fuet | lukanka | spianata | ventricina | summer sausage | landjäger | felino | cacciatorini | calabrese salami | sopressa | saucisson d'arles | rosette de lyon | hard salami | lebanon bologna | milano salami | napoli salami | toscano salami | soppresata | supersata | hot sopp | sopp | strolghino | ciauscolo | cervelat | genoa | thuringer sausage, es: salami | salchichón | fuet | salame, fr: salami | saucisson | rosette | jésus de lyon | sauciflard, it: salame | salamino | soppressata | spianata | strolghino | ciauscolo | soppressa | sopressa | cacciatorino | sbriciolona | corallina, de: salami | landjäger | kaminwurzen | kaminwurz | salsiz | hauswürstel | boxele | ahle wurst, pt: salame, nl: salami | cervelaat | metworst | droge worst | snijworst, sv: salami, pl: salami, cs: salám | uherák | vysočina | herkules | poličan | lovecký salám | paprikáč, ru: салями | сервелат, uk: салямі, bg: салам | луканка | шпек, el: σαλάμι, tr: salam | macarsalam, ar: سلامي, he: סלמי, hi: सलामी, th: ซาลามี่, vi: xúc xích ý, id: salami, ms: salami, zh: 萨拉米 | 莎乐美肠, ja: サラミ, ko: 살라미 }
 
 pepperoni:
   is: cured meat

@@ -13,13 +13,13 @@ white fish:
   is: fish
   usda: 171956
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 78 }
-  names: { en: whitefish | shiromi | catch of day | day's catch, es: pescado blanco | breca | herrera | faneca | bacaladitos | sama | bocinegro | voraz | virrey | borriquete | pez araña | alfonsiño | baila | doncella | rubio | cachema | fortuno | esmedregal | totoaba | raor | pez rey | rey al horno | rey a la plancha | tramboyo | pintadilla | chopa | carbonero | pez aguja | vieja a la espalda | filete de perico | llobarro | lluç | mabra | pagel | aligote, fr: poisson blanc | brème | canthère | cardine | coulirou, it: pesce bianco | mustella | tracina | leccia | melù | bottatrice | merlango | coccio, de: weißfisch, pt: peixe branco | abadejo | xaréu | peroá | beijupirá | sirigado | bicuda | cambucu | guaiuba | imperador | prejereba | cantaril | boca negra | bodião | carapeba | ariacó | gurijuba | peixe porquinho | porquinho frito | peixe agulha | agulha frita | agulhinha | peixe vermelho | ventrecha, nl: witvis | leng | pangafilet | zeevis | steenbolk | kwabaal, sv: vit fisk | vitfisk | fångst | dagens fångst | kolmule | lodda | havsruda | fenknot, pl: biała ryba, cs: bílá ryba | filé, ru: белая рыба, uk: біла риба, bg: бяла морска риба, el: λευκό ψάρι, tr: beyaz balık, ar: سمك أبيض, he: דג לבן, hi: सफेद मछली, th: ปลาเนื้อขาว, vi: cá thịt trắng, id: ikan putih, ms: ikan putih, zh: 白身鱼, ja: 白身魚, ko: 흰살생선 }
+  names: { en: whitefish | shiromi | catch of day | day's catch, es: pescado blanco | breca | herrera | faneca | bacaladitos | sama | bocinegro | voraz | virrey | borriquete | pez araña | alfonsiño | baila | doncella | rubio | cachema | fortuno | esmedregal | totoaba | raor | pez rey | rey al horno | rey a la plancha | tramboyo | pintadilla | chopa | carbonero | pez aguja | vieja a la espalda | filete de perico | llobarro | lluç | mabra | pagel | aligote, fr: poisson blanc | brème | canthère | cardine | coulirou | vive | empereur | mostelle | vieille de mer, it: pesce bianco | mustella | tracina | leccia | melù | bottatrice | merlango | coccio | morone | ricciola di fondale | pesce castagna | pesce serra | pesce prete | pesce pettine | sciabola, de: weißfisch, pt: peixe branco | abadejo | xaréu | peroá | beijupirá | sirigado | bicuda | cambucu | guaiuba | imperador | prejereba | cantaril | boca negra | bodião | carapeba | ariacó | gurijuba | peixe porquinho | porquinho frito | peixe agulha | agulha frita | agulhinha | peixe vermelho | ventrecha, nl: witvis | leng | pangafilet | zeevis | steenbolk | kwabaal, sv: vit fisk | vitfisk | fångst | dagens fångst | kolmule | lodda | havsruda | fenknot, pl: biała ryba, cs: bílá ryba | filé, ru: белая рыба, uk: біла риба, bg: бяла морска риба, el: λευκό ψάρι, tr: beyaz balık, ar: سمك أبيض, he: דג לבן, hi: सफेद मछली, th: ปลาเนื้อขาว, vi: cá thịt trắng, id: ikan putih, ms: ikan putih, zh: 白身鱼, ja: 白身魚, ko: 흰살생선 }
 
 salmon:
   is: fish
   usda: 175168
   per100g: { kcal: 206, protein: 22.1, carb: 0, fat: 12.4, fibre: 0, sugar: 0, sodium: 61 }
-  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego | salmó, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน | แซม่อน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン, ko: 연어 | 사케동 | 살몬 | 살모네 }
+  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego | salmó, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte | solomos, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน | แซม่อน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン, ko: 연어 | 사케동 | 살몬 | 살모네 }
 
 smoked salmon:
   is: salmon
@@ -47,7 +47,7 @@ tuna:
   usda: 172006
   per100g: { kcal: 130, protein: 29.2, carb: 0, fat: 0.6, fibre: 0, sugar: 0, sodium: 54 }
   serving: 120
-  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra | facera | mormo | contramormo | galete | atún listado | sangacho | tonyina, fr: thon, it: tonno | mosciame, de: thunfisch | tunfisch | thon | thun, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה | מגורו | מאגורו, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
+  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra | facera | mormo | contramormo | galete | atún listado | sangacho | tonyina, fr: thon | germon | albacore, it: tonno | mosciame | alalunga | buzzonaglia | tarantello | tonnina, de: thunfisch | tunfisch | thon | thun, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה | מגורו | מאגורו, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
 
 canned tuna:
   is: tuna
@@ -92,7 +92,7 @@ mackerel:
   usda: 175120
   per100g: { kcal: 262, protein: 23.9, carb: 0, fat: 17.8, fibre: 0, sugar: 0, sodium: 83 }
   serving: 130
-  names: { en: saba | bangda | ayala | ayila | godeungeo | godeungo, es: caballa | verdel | macarela, fr: maquereau, it: sgombro, de: makrele | makrelen | steckerlfisch, pt: cavala, nl: makreel, sv: makrill, pl: makrela, cs: makrela, ru: скумбрия | макрель, uk: скумбрія, bg: скумрия, el: σκουμπρί | κολιός, tr: uskumru | kolyoz | çiroz, ar: ماكريل | إسقمري, he: מקרל, hi: बांगड़ा | मैकेरल, th: ปลาทู | ปลาซาบะ | ซาบะ, vi: cá saba | cá bạc má | saba | cá sapa, id: kembung | makarel | peda | ikan peda | ikan salem | gembung | ikan gembung | cue | cuwe, ms: kembung, zh: 鲭鱼 | 青花鱼 | 鲐鱼 | 鲭, ja: 鯖 | さば | サバ | 縞ほっけ | とろさば | 塩さば, ko: 고등어 | 자반고등어 | 간고등어 | 고갈비 | 자반 }
+  names: { en: saba | bangda | ayala | ayila | godeungeo | godeungo, es: caballa | verdel | macarela, fr: maquereau | lisette, it: sgombro, de: makrele | makrelen | steckerlfisch, pt: cavala, nl: makreel, sv: makrill, pl: makrela, cs: makrela, ru: скумбрия | макрель, uk: скумбрія, bg: скумрия, el: σκουμπρί | κολιός, tr: uskumru | kolyoz | çiroz, ar: ماكريل | إسقمري, he: מקרל, hi: बांगड़ा | मैकेरल, th: ปลาทู | ปลาซาบะ | ซาบะ, vi: cá saba | cá bạc má | saba | cá sapa, id: kembung | makarel | peda | ikan peda | ikan salem | gembung | ikan gembung | cue | cuwe, ms: kembung, zh: 鲭鱼 | 青花鱼 | 鲐鱼 | 鲭, ja: 鯖 | さば | サバ | 縞ほっけ | とろさば | 塩さば, ko: 고등어 | 자반고등어 | 간고등어 | 고갈비 | 자반 }
 
 horse mackerel:
   is: fish
@@ -120,7 +120,7 @@ anchovy:
   per100g: { kcal: 210, protein: 28.9, carb: 0, fat: 9.7, fibre: 0, sugar: 0, sodium: 3668 }
   role: topping
   serving: 15
-  names: { en: anchovies | anchovy fillet | anchovy paste | white anchovy | alici | gentleman's relish | nethili | natholi | boquerones | acciughe | cantabrian anchovy | ortiz anchovy | anchoa | patum peperium, es: anchoa | anchoas | boquerón | boquerones | bocarte | bocartes | antxoa | antxoas | seitons | anxova | anxoves, fr: anchois, it: acciuga | acciughe | alici | sardoni | cetarese | alla cetarese | pasta d'acciughe | pasta di acciughe, de: sardelle | sardellen | anchovis, pt: anchova | biqueirão | aliche | manjuba, nl: ansjovis, sv: ansjovis | sardeller, pl: anchois | sardela, cs: ančovičky | sardel, ru: анчоус | хамса, uk: анчоус | хамса, bg: аншоа | хамсия, el: αντζούγια | αντσούγια | γαύρος | γάβρος, tr: hamsi | ançüez, ar: أنشوجة | أنشوفة, he: אנשובי, hi: एंकोवी, th: แอนโชวี่ | ปลากะตัก, vi: cá cơm, id: ansovi, ms: ikan ansovi, zh: 凤尾鱼 | 鳀鱼 | 银鱼柳, ja: アンチョビ | カタクチイワシ, ko: 앤초비 | 안초비 | 엔초비 | 디포리 }
+  names: { en: anchovies | anchovy fillet | anchovy paste | white anchovy | alici | gentleman's relish | nethili | natholi | boquerones | acciughe | cantabrian anchovy | ortiz anchovy | anchoa | patum peperium, es: anchoa | anchoas | boquerón | boquerones | bocarte | bocartes | antxoa | antxoas | seitons | anxova | anxoves, fr: anchois, it: acciuga | acciughe | alici | sardoni | cetarese | alla cetarese | pasta d'acciughe | pasta di acciughe, de: sardelle | sardellen | anchovis | gavros, pt: anchova | biqueirão | aliche | manjuba, nl: ansjovis, sv: ansjovis | sardeller, pl: anchois | sardela, cs: ančovičky | sardel, ru: анчоус | хамса, uk: анчоус | хамса, bg: аншоа | хамсия, el: αντζούγια | αντσούγια | γαύρος | γάβρος, tr: hamsi | ançüez, ar: أنشوجة | أنشوفة, he: אנשובי, hi: एंकोवी, th: แอนโชวี่ | ปลากะตัก, vi: cá cơm, id: ansovi, ms: ikan ansovi, zh: 凤尾鱼 | 鳀鱼 | 银鱼柳, ja: アンチョビ | カタクチイワシ, ko: 앤초비 | 안초비 | 엔초비 | 디포리 }
 
 dried anchovy:
   is: anchovy
@@ -186,7 +186,7 @@ salt cod:
   nearest: true
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 218 }
   serving: 130
-  names: { en: salted cod | bacalao | bacalhau | baccala | saltfish | stockfish, es: bacalao salado, fr: morue, it: baccalà | stoccafisso | stocco | pesce stocco | pescestocco, de: stockfisch | klippfisch, pt: bacalhau, nl: bakkeljauw | stokvis, sv: lutfisk, zh: 马介休 }
+  names: { en: salted cod | bacalao | bacalhau | baccala | saltfish | stockfish, es: bacalao salado, fr: morue, it: baccalà | stoccafisso | stocco | pesce stocco | pescestocco, de: stockfisch | klippfisch | bakaliaros, pt: bacalhau, nl: bakkeljauw | stokvis, sv: lutfisk, zh: 马介休 }
 
 black cod:
   is: fish
@@ -226,7 +226,7 @@ threadfin:
   usda: 173694
   nearest: true
   per100g: { kcal: 124, protein: 23.6, carb: 0, fat: 2.6, fibre: 0, sugar: 0, sodium: 87 }
-  names: { en: rawas | kurau | moi fish, vi: cá chét, id: kuro, ms: kurau | senangin, zh: 马友 | 午鱼 }
+  names: { en: rawas | kurau | moi fish, vi: cá chét, id: kuro, ms: kurau | senangin, zh: 马友 | 午鱼, fr: capitaine }
 
 reef fish:
   is: fish
@@ -266,7 +266,7 @@ sole:
   usda: 174197
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   serving: 170
-  names: { en: dover sole | lemon sole | petrale | megrim | slip sole | witch sole | grey sole | gray sole | rex sole | torbay sole | sogliola, es: lenguado | lenguadina | tapaculos | llenguado, fr: sole | limande, it: sogliola, de: seezunge | rotzunge, pt: linguado, nl: zeetong | sliptong | tongfilet | tong | tongschar, sv: sjötunga | bergtunga | rödtunga, pl: sola, cs: mořský jazyk, ru: морской язык, uk: морський язик, bg: морски език, el: γλώσσα, tr: dil balığı | dil şiş | dil tava | dil fileto | dil balık, ar: سمك موسى, he: דג סול | סול, hi: सोल मछली, th: ปลาลิ้นหมา, vi: cá lưỡi trâu, id: ikan lidah, ms: ikan lidah, zh: 龙利鱼 | 龙利 | 鳎鱼 | 鳎目 | 鳎 | 舌头鱼 | 塔嘛鱼 | 鳎目鱼 | 龙脷 | 挞沙, ja: 舌平目 | 舌びらめ, ko: 서대 }
+  names: { en: dover sole | lemon sole | petrale | megrim | slip sole | witch sole | grey sole | gray sole | rex sole | torbay sole | sogliola, es: lenguado | lenguadina | tapaculos | llenguado, fr: sole | limande | céteau | séteau | solette, it: sogliola, de: seezunge | rotzunge | glossa, pt: linguado, nl: zeetong | sliptong | tongfilet | tong | tongschar, sv: sjötunga | bergtunga | rödtunga, pl: sola, cs: mořský jazyk, ru: морской язык, uk: морський язик, bg: морски език, el: γλώσσα, tr: dil balığı | dil şiş | dil tava | dil fileto | dil balık, ar: سمك موسى, he: דג סול | סול, hi: सोल मछली, th: ปลาลิ้นหมา, vi: cá lưỡi trâu, id: ikan lidah, ms: ikan lidah, zh: 龙利鱼 | 龙利 | 鳎鱼 | 鳎目 | 鳎 | 舌头鱼 | 塔嘛鱼 | 鳎目鱼 | 龙脷 | 挞沙, ja: 舌平目 | 舌びらめ, ko: 서대 }
 
 plaice:
   is: white fish
@@ -279,7 +279,7 @@ flounder:
   is: white fish
   usda: 174197
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
-  names: { en: fluke | flatfish | hirame | engawa | karei, es: platija europea, fr: flet, it: passera di mare | passera, de: flunder, pt: solha-das-pedras, nl: botfilet, sv: flundra | sandskädda, pl: flądra, cs: platýs bradavičnatý, ru: камбала, uk: камбала, bg: писия, el: χωματίδα, tr: pisi balığı, ar: سمك مفلطح, he: פלאונדר, hi: फ्लाउंडर, th: ปลาตาเดียว | เอ็นกาวะ | เอนกาวะ, vi: cá bơn, id: ikan sebelah, ms: ikan sebelah, zh: 比目鱼 | 鲽鱼 | 偏口鱼, ja: ひらめ | ヒラメ | 平目 | かれい | カレイ | 鰈 | えんがわ | エンガワ, ko: 광어 | 가자미 | 넙치 | 도다리 | 가재미 | 참가자미 }
+  names: { en: fluke | flatfish | hirame | engawa | karei, es: platija europea, fr: flet, it: passera di mare | passera, de: flunder | kliesche, pt: solha-das-pedras, nl: botfilet, sv: flundra | sandskädda, pl: flądra, cs: platýs bradavičnatý, ru: камбала, uk: камбала, bg: писия, el: χωματίδα, tr: pisi balığı, ar: سمك مفلطح, he: פלאונדר, hi: फ्लाउंडर, th: ปลาตาเดียว | เอ็นกาวะ | เอนกาวะ, vi: cá bơn, id: ikan sebelah, ms: ikan sebelah, zh: 比目鱼 | 鲽鱼 | 偏口鱼, ja: ひらめ | ヒラメ | 平目 | かれい | カレイ | 鰈 | えんがわ | エンガワ, ko: 광어 | 가자미 | 넙치 | 도다리 | 가재미 | 참가자미 }
 
 turbot:
   is: white fish
@@ -309,7 +309,7 @@ sea bream:
   usda: 174241
   per100g: { kcal: 135, protein: 24.2, carb: 0, fat: 3.5, fibre: 0, sugar: 0, sodium: 54 }
   serving: 170
-  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón | orada, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit, ar: دنيس | شعري | سبيطي, he: דניס | פרידה, hi: सी ब्रीम, th: ปลามาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛, ko: 도미 | 참돔 | 돔 }
+  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón | orada, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse | tsipoura | tsipura, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit, ar: دنيس | شعري | سبيطي, he: דניס | פרידה, hi: सी ब्रीम, th: ปลามาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛, ko: 도미 | 참돔 | 돔 }
 
 snapper:
   is: white fish
@@ -323,7 +323,7 @@ grouper:
   usda: 171963
   per100g: { kcal: 118, protein: 24.8, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 53 }
   serving: 170
-  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα, tr: lagos | orfoz | lahos, ar: هامور | وقار | ناجل | لقز, he: לוקוס, hi: ग्रूपर, th: ปลาเก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
+  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou | thiof, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα, tr: lagos | orfoz | lahos, ar: هامور | وقار | ناجل | لقز, he: לוקוס, hi: ग्रूपर, th: ปลาเก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
 
 tilefish:
   is: white fish
@@ -352,7 +352,7 @@ swordfish:
   per100g: { kcal: 172, protein: 23.5, carb: 0, fat: 7.9, fibre: 0, sugar: 0, sodium: 97 }
   tags: [scaleless]
   serving: 170
-  names: { en: sword fish | mekajiki | swordfish steak, es: pez espada | emperador | albacora, fr: espadon, it: pesce spada | spada, de: schwertfisch, pt: espadarte | meca, nl: zwaardvis, sv: svärdfisk, pl: miecznik, cs: mečoun, ru: рыба-меч | меч-рыба, uk: риба-меч, bg: риба меч, el: ξιφίας | ξιφία, tr: kılıç balığı | kılıç, ar: سمك أبو سيف, he: דג חרב, hi: स्वोर्डफ़िश, th: ปลากระโทงดาบ, vi: cá kiếm, id: ikan todak, ms: ikan todak, zh: 剑鱼, ja: メカジキ | めかじき, ko: 황새치 }
+  names: { en: sword fish | mekajiki | swordfish steak, es: pez espada | emperador | albacora, fr: espadon, it: pesce spada | spada, de: schwertfisch | xifias, pt: espadarte | meca, nl: zwaardvis, sv: svärdfisk, pl: miecznik, cs: mečoun, ru: рыба-меч | меч-рыба, uk: риба-меч, bg: риба меч, el: ξιφίας | ξιφία, tr: kılıç balığı | kılıç, ar: سمك أبو سيف, he: דג חרב, hi: स्वोर्डफ़िश, th: ปลากระโทงดาบ, vi: cá kiếm, id: ikan todak, ms: ikan todak, zh: 剑鱼, ja: メカジキ | めかじき, ko: 황새치 }
 
 marlin:
   is: fish
@@ -374,7 +374,7 @@ monkfish:
   usda: 171996
   per100g: { kcal: 97, protein: 18.6, carb: 0, fat: 2, fibre: 0, sugar: 0, sodium: 23 }
   tags: [scaleless]
-  names: { en: anglerfish | monk fish | monkfish liver, es: rape | pixín | peixe sapo, fr: lotte | baudroie, it: rana pescatrice | coda di rospo | pescatrice, de: seeteufel, pt: tamboril, nl: zeeduivel, sv: marulk, pl: żabnica, cs: mořský ďas, ru: морской чёрт, uk: морський чорт, bg: морски дявол, el: πεσκανδρίτσα, tr: fener balığı | fener, ar: سمك الراهب, he: דג נזיר, hi: मॉन्कफ़िश, th: ปลามังค์ฟิช, vi: cá thầy tu, id: ikan monkfish, ms: ikan monkfish, zh: 鮟鱇鱼 | 安康鱼 | 和尚鱼, ja: あんこう | アンコウ | 鮟鱇, ko: 아귀 | 아구 }
+  names: { en: anglerfish | monk fish | monkfish liver, es: rape | pixín | peixe sapo, fr: lotte | baudroie | queue de lotte, it: rana pescatrice | coda di rospo | pescatrice, de: seeteufel, pt: tamboril, nl: zeeduivel, sv: marulk, pl: żabnica, cs: mořský ďas, ru: морской чёрт, uk: морський чорт, bg: морски дявол, el: πεσκανδρίτσα, tr: fener balığı | fener, ar: سمك الراهب, he: דג נזיר, hi: मॉन्कफ़िश, th: ปลามังค์ฟิช, vi: cá thầy tu, id: ikan monkfish, ms: ikan monkfish, zh: 鮟鱇鱼 | 安康鱼 | 和尚鱼, ja: あんこう | アンコウ | 鮟鱇, ko: 아귀 | 아구 }
 
 john dory:
   is: white fish
@@ -490,7 +490,7 @@ freshwater fish:
   usda: 174185
   nearest: true
   per100g: { kcal: 162, protein: 22.9, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 63 }
-  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río | bocachico | cachama | gamitana | boquichico | tararira | pejelagarto, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará | cachara | piapara | piraputanga | pirarara | tambacu | piramutaba | piaba | piabinha | dourado assado | dourado grelhado | filé de dourado | posta de dourado, pl: lin | płoć | miętus, cs: amur | lín | mník | tolstolobik, ru: плотва | речная рыба | чир | пелядь | линь | язь | жерех, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼 | 笋壳, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ | どぜう, bg: бял амур | амур | платика, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리, uk: минь | лин | тарань | плітка }
+  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río | bocachico | cachama | gamitana | boquichico | tararira | pejelagarto, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará | cachara | piapara | piraputanga | pirarara | tambacu | piramutaba | piaba | piabinha | dourado assado | dourado grelhado | filé de dourado | posta de dourado, pl: lin | płoć | miętus, cs: amur | lín | mník | tolstolobik, ru: плотва | речная рыба | чир | пелядь | линь | язь | жерех, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼 | 笋壳, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ | どぜう, bg: бял амур | амур | платика, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리, uk: минь | лин | тарань | плітка, fr: lavaret | corégone | gardon | goujon | tanche | ablette }
 
 perch:
   is: fish
@@ -564,7 +564,7 @@ skate:
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   tags: [scaleless]
   serving: 170
-  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица | ватос, el: σαλάχι | βάτος, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 | 간재미, ja: ガンギエイ | かすべ }
+  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie | aile de raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица | ватос, el: σαλάχι | βάτος, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 | 간재미, ja: ガンギエイ | かすべ }
 
 shark:
   is: fish

@@ -52,7 +52,7 @@ apple:
   usda: 171688
   per100g: { kcal: 52, protein: 0.3, carb: 13.8, fat: 0.2, fibre: 2.4, sugar: 10.4, sodium: 1 }
   tags: [fodmap]
-  names: { en: green apple | granny smith | bramley | fuji apple | honeycrisp | crab apple | crabapple | apple butter | pink lady | gala apple | braeburn | cox apple | mcintosh | pippin | gravenstein | winesap | jonagold | mutsu | russet apple | golden delicious | red delicious | cosmic crisp | arkansas black | apple slices | apple wedges | apple chips | pomme verte, es: manzana, fr: pomme, it: mela | mele, de: apfel | äpfel, pt: maçã, nl: appel | appeltjes | elstar | goudreinet, sv: äpple | äppel, pl: jabłko | jabłka | jabłkowy, cs: jablko | jablečný | jablka, ru: яблоко | яблочный | яблоки, uk: яблуко | яблучний, bg: ябълка | ябълков, el: μήλο | μήλου, tr: elma | elmalı, ar: تفاح, he: תפוח | תפוחים | תפוח עץ, hi: सेब | एप्पल | ऐपल, th: แอปเปิ้ล | แอปเปิล, vi: táo, id: apel, ms: epal, zh: 苹果, ja: りんご | リンゴ | 林檎 | アップル, ko: 사과 | 애플 | 꿀사과 | 아오리사과 | 아오리 | 부사 }
+  names: { en: green apple | granny smith | bramley | fuji apple | honeycrisp | crab apple | crabapple | apple butter | pink lady | gala apple | braeburn | cox apple | mcintosh | pippin | gravenstein | winesap | jonagold | mutsu | russet apple | golden delicious | red delicious | cosmic crisp | arkansas black | apple slices | apple wedges | apple chips | pomme verte, es: manzana, fr: pomme, it: mela | mele | annurca | mela annurca | renetta, de: apfel | äpfel, pt: maçã, nl: appel | appeltjes | elstar | goudreinet, sv: äpple | äppel, pl: jabłko | jabłka | jabłkowy, cs: jablko | jablečný | jablka, ru: яблоко | яблочный | яблоки, uk: яблуко | яблучний, bg: ябълка | ябълков, el: μήλο | μήλου, tr: elma | elmalı, ar: تفاح, he: תפוח | תפוחים | תפוח עץ, hi: सेब | एप्पल | ऐपल, th: แอปเปิ้ล | แอปเปิล, vi: táo, id: apel, ms: epal, zh: 苹果, ja: りんご | リンゴ | 林檎 | アップル, ko: 사과 | 애플 | 꿀사과 | 아오리사과 | 아오리 | 부사 }
 
 pear:
   is: fruit
@@ -219,7 +219,7 @@ lingonberry:
   nearest: true
   per100g: { kcal: 46, protein: 0.5, carb: 12, fat: 0.1, fibre: 3.6, sugar: 4.3, sodium: 2 }
   serving: 25
-  names: { en: lingon | cowberry, fr: airelles, de: preiselbeere | preiselbeeren | preiselbeer, sv: lingon, ru: брусника | брусничный, uk: брусниця, nl: vossenbes }
+  names: { en: lingon | cowberry, fr: airelles, de: preiselbeere | preiselbeeren | preiselbeer | granten | kronsbeere, sv: lingon, ru: брусника | брусничный, uk: брусниця, nl: vossenbes }
 
 blackcurrant:
   is: berry

@@ -7,7 +7,7 @@ pasta:
   sometimes: [egg]
   tags: [refined]
   serving: 220
-  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos | fideus, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy, cs: těstoviny | těstovinový | mušličky | cestoviny | cestovinový, ru: паста | макароны, uk: паста | макарони, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه, he: פסטה | פסטות | רדיאטורי | קמפנלה | קסרצ'ה, hi: पास्ता, th: พาสต้า, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
+  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos | fideus, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista | manfredi | ferretti | lumachine | mezzanelli | mezze penne | spaccatelle | vesuviotti | riccioli di pasta | schiaffoni | calamarelle | gomiti | pipe rigate | sedani rigati, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy, cs: těstoviny | těstovinový | mušličky | cestoviny | cestovinový, ru: паста | макароны, uk: паста | макарони, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه, he: פסטה | פסטות | רדיאטורי | קמפנלה | קסרצ'ה, hi: पास्ता, th: พาสต้า, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
 
 egg pasta:
   is: pasta
@@ -15,7 +15,7 @@ egg pasta:
   per100g: { kcal: 138, protein: 4.5, carb: 25.2, fat: 2.1, fibre: 1.2, sugar: 0.4, sodium: 165 }
   allergens: [egg]
   tags: [egg]
-  names: { en: pasta all'uovo, es: pasta al huevo, fr: pâtes aux œufs, it: pasta all'uovo, de: eierteigwaren, pt: massa com ovo, ru: яичная паста, cs: vaječné těstoviny }
+  names: { en: pasta all'uovo, es: pasta al huevo, fr: pâtes aux œufs, it: pasta all'uovo | chitarrone | blecs | tacconi | tacconelle | fregnacce | lasagnette | tonnarello | spaghettone all'uovo, de: eierteigwaren, pt: massa com ovo, ru: яичная паста, cs: vaječné těstoviny }
 
 fresh pasta:
   is: pasta
@@ -63,7 +63,7 @@ linguine:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: linguini | trenette | scialatielli, es: linguini, fr: linguine, it: linguine | trenette | scialatielli, de: linguine, pt: linguine, nl: linguine, sv: linguine, pl: linguine, cs: linguine, ru: лингвини, uk: лінгвіні, bg: лингуини, el: λιγκουίνι, tr: linguine, ar: لينغويني | لينجويني, he: לינגוויני, hi: लिंग्विनी, th: ลิงกวินี, vi: mì linguine, id: linguine, ms: linguine, zh: 扁意面, ja: リングイネ, ko: 링귀니 }
+  names: { en: linguini | trenette | scialatielli, es: linguini, fr: linguine, it: linguine | trenette | scialatielli | bavette | bavettine, de: linguine, pt: linguine, nl: linguine, sv: linguine, pl: linguine, cs: linguine, ru: лингвини, uk: лінгвіні, bg: лингуини, el: λιγκουίνι, tr: linguine, ar: لينغويني | لينجويني, he: לינגוויני, hi: लिंग्विनी, th: ลิงกวินี, vi: mì linguine, id: linguine, ms: linguine, zh: 扁意面, ja: リングイネ, ko: 링귀니 }
 
 bucatini:
   is: pasta

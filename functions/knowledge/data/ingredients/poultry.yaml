@@ -38,7 +38,7 @@ chicken wing:
   usda: 173630
   per100g: { kcal: 254, protein: 23.8, carb: 0, fat: 16.9, fibre: 0, sugar: 0, sodium: 98 }
   serving: 180
-  names: { en: drumette | wingette | winglet | flats | drummies | whole wings | mid wings | jawaneh | jawaneh dajaj | jwaneh | peek gai | peak gai, es: alas de pollo | alones | alitas, fr: ailes de poulet | ailerons, it: ali di pollo | alette | ala di pollo, de: hähnchenflügel | hühnerflügel, pt: asas de frango | asinhas | tulipa | drumet | drumete | meio da asa | coxinha da asa | coxinha de asa | asa, nl: kippenvleugels | kipvleugeltjes | kipkluifjes | kluifjes | tv-sticks | kipvleugels | vleugeltjes | vleugels, sv: kycklingvingar, pl: skrzydełka, cs: křídla | křidélka | křídel, ru: крылья | крылышки, uk: крильця | крила | крило, bg: крилца | крилца пилешки, el: φτερούγες, tr: kanat | tavuk kanat | yaprak kanat, ar: أجنحة | جوانح | أجنحة دجاج | وينجز | ونجز, he: כנפיים | כנפי עוף | ווינגס, hi: विंग्स, th: ปีกไก่ | ปีก | ปีกกลาง | ปีกบน | วิงส์ | วิงซ์, vi: cánh gà | cánh, id: sayap ayam | sayap, ms: kepak ayam | kepak, zh: 鸡翅 | 鸡翼 | 翅中 | 鸡中翅 | 翅尖 | 翅根 | 鸡中翼 | 烤翅 | 凤翅 | 双翅 | 全翅 | 火鸡翅, ja: 手羽 | 手羽元 | 手羽中 | 手羽先, ko: 닭날개 | 닭봉 | 윙 | 봉 | 윙봉 | 핫윙 }
+  names: { en: drumette | wingette | winglet | flats | drummies | whole wings | mid wings | jawaneh | jawaneh dajaj | jwaneh | peek gai | peak gai, es: alas de pollo | alones | alitas, fr: ailes de poulet | ailerons | aile | ailes, it: ali di pollo | alette | ala di pollo, de: hähnchenflügel | hühnerflügel, pt: asas de frango | asinhas | tulipa | drumet | drumete | meio da asa | coxinha da asa | coxinha de asa | asa, nl: kippenvleugels | kipvleugeltjes | kipkluifjes | kluifjes | tv-sticks | kipvleugels | vleugeltjes | vleugels, sv: kycklingvingar, pl: skrzydełka, cs: křídla | křidélka | křídel, ru: крылья | крылышки, uk: крильця | крила | крило, bg: крилца | крилца пилешки, el: φτερούγες, tr: kanat | tavuk kanat | yaprak kanat, ar: أجنحة | جوانح | أجنحة دجاج | وينجز | ونجز, he: כנפיים | כנפי עוף | ווינגס, hi: विंग्स, th: ปีกไก่ | ปีก | ปีกกลาง | ปีกบน | วิงส์ | วิงซ์, vi: cánh gà | cánh, id: sayap ayam | sayap, ms: kepak ayam | kepak, zh: 鸡翅 | 鸡翼 | 翅中 | 鸡中翅 | 翅尖 | 翅根 | 鸡中翼 | 烤翅 | 凤翅 | 双翅 | 全翅 | 火鸡翅, ja: 手羽 | 手羽元 | 手羽中 | 手羽先, ko: 닭날개 | 닭봉 | 윙 | 봉 | 윙봉 | 핫윙 }
 
 ground chicken:
   is: chicken
@@ -119,7 +119,7 @@ duck leg:
   usda: 171112
   per100g: { kcal: 217, protein: 26.8, carb: 0, fat: 11.4, fibre: 0, sugar: 0, sodium: 110 }
   serving: 170
-  names: { en: leg of duck | duck thigh, fr: cuisse de canard, de: entenkeule, nl: eendenbout, pl: udko z kaczki, cs: kachní stehno, ru: утиная ножка, zh: 鸭腿, bg: патешко бутче, sv: anklår }
+  names: { en: leg of duck | duck thigh, fr: cuisse de canard | manchon de canard | manchons, de: entenkeule, nl: eendenbout, pl: udko z kaczki, cs: kachní stehno, ru: утиная ножка, zh: 鸭腿, bg: патешко бутче, sv: anklår }
 
 goose:
   is: poultry

@@ -214,7 +214,7 @@ praline:
   tags: [sugar]
   role: sweet
   serving: 20
-  names: { en: praliné | nut brittle | krokant | croccante | nougatine | pralines | croquant, es: praliné | garrapiñado | crocanti | guirlache | garapiñado, fr: praliné | praline | pralin | nougatine, it: pralinato | pralina | gianduiotto | gianduiotti, de: krokant | praline, pt: pralinê, nl: praliné, sv: pralin | krokant, pl: pralina | pralinowy, cs: pralinka | griliáš, ru: пралине | грильяж | козинаки | козинак, uk: праліне | грильяж, bg: пралина | крокан, el: πραλίνα, tr: pralin | krokan, ar: برالين, he: פרלינה | פרלין | נוגטין, hi: प्रालिन, th: พราลีน, vi: kẹo hạt praline, id: pralin, ms: pralin, zh: 果仁糖, ja: プラリネ, ko: 프랄린 }
+  names: { en: praliné | nut brittle | krokant | croccante | nougatine | pralines | croquant, es: praliné | garrapiñado | crocanti | guirlache | garapiñado, fr: praliné | praline | pralin | nougatine, it: pralinato | pralina | gianduiotto | gianduiotti | croccantino, de: krokant | praline, pt: pralinê, nl: praliné, sv: pralin | krokant, pl: pralina | pralinowy, cs: pralinka | griliáš, ru: пралине | грильяж | козинаки | козинак, uk: праліне | грильяж, bg: пралина | крокан, el: πραλίνα, tr: pralin | krokan, ar: برالين, he: פרלינה | פרלין | נוגטין, hi: प्रालिन, th: พราลีน, vi: kẹo hạt praline, id: pralin, ms: pralin, zh: 果仁糖, ja: プラリネ, ko: 프랄린 }
 
 marzipan:
   is: almond
@@ -462,7 +462,7 @@ wafer:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 12
-  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea | neula | neulas, fr: gaufrette, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка | вафельный, uk: вафельна крихта | вафельний, bg: вафла, el: γκοφρέτα, tr: gofret | kağıt helva | kağıt helvası, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | kue gapit, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 | 센베 | 센베이 }
+  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea | neula | neulas, fr: gaufrette | gavotte | crêpe dentelle | feuilletine | cigarette russe, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка | вафельный, uk: вафельна крихта | вафельний, bg: вафла, el: γκοφρέτα, tr: gofret | kağıt helva | kağıt helvası, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | kue gapit, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 | 센베 | 센베이 }
 
 wafer cone:
   is: wheat

@@ -6,7 +6,7 @@ gribiche:
   defining: egg 38, vegetable oil 38
   usual: pickle 9, caper 5, dijon mustard 5, vinegar 4, parsley 2
   occasional: anchovy
-  names: { en: sauce gribiche }
+  names: { en: sauce gribiche, de: bozner sauce | boznersauce | bozner soße | bozner art }
 
 ravigote:
   role: sauce
@@ -102,6 +102,7 @@ diane sauce:
   defining: cream 38
   usual: beef stock 28, mushroom 18, brandy 5, butter 5, dijon mustard 3, worcestershire sauce 3
   occasional: wheat flour
+  names: { fr: sauce diane }
 
 savoury sabayon:
   role: sauce

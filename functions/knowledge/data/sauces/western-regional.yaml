@@ -733,3 +733,10 @@ fonduta valdostana:
   usual: egg yolk 8, butter 6
   occasional: wheat flour
   names: { it: fonduta }
+
+rucola e scaglie:
+  role: sauce
+  serving: 35
+  english: arugula and shaved cheese
+  defining: arugula 20, grana padano 15
+  names: { it: rughetta e scaglie }

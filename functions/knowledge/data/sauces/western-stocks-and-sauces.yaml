@@ -98,7 +98,7 @@ cream sauce:
   defining: cream 48
   usual: vegetable stock 38, butter 5, wheat flour 3, onion 4, salt 0.5
   occasional: white wine, chicken stock
-  names: { en: creamy sauce, es: salsa de nata | salsa cremosa | al verdeo | salsa caruso | caruso | parisienne | a la parisienne | salsa poblana | a la poblana | salsa de foie | salsa al cava | salsa de cava | salsa de trufa | salsa trufada | salsa de piquillos, fr: sauce à la crème | sauce crème | sauce normande | sauce suprême | normande | à la normande | vallée d'auge | à la crème | sauce foie gras | sauce au foie gras, de: rahmsauce | rahmsoße | sahnesauce | sahnesoße | in rahm | im rahm | petersilienrahm | kräuterrahm, pt: molho de natas | à marrare | à piamontese | à piemontese | molho de café, nl: roomsaus, sv: gräddsås | gräddsky | enbärssås | viltsås | calvadossås | cidersås | cognacssås | konjakssås | whiskysås | cognacsås, pl: sos śmietanowy, cs: smetanová omáčka | na smetaně, ru: сливочный соус | соус сливочный, uk: вершковий соус, bg: сметанов сос, zh: 奶油汁, ja: クリームソース | クリーム煮, ko: 크림소스, vi: sốt kem | xốt kem | sốt kem tươi | sốt trắng, tr: krema sos | beyaz sos, ar: وايت صوص | صوص أبيض | صوص كريمة, he: רוטב שמנת, hi: वाइट सॉस, th: ครีมซอส | ซอสครีม | ซอสขาว, id: saus krim, el: αλά κρεμ | α λα κρεμ | μπλανκέτ, it: salsa alla panna }
+  names: { en: creamy sauce, es: salsa de nata | salsa cremosa | al verdeo | salsa caruso | caruso | parisienne | a la parisienne | salsa poblana | a la poblana | salsa de foie | salsa al cava | salsa de cava | salsa de trufa | salsa trufada | salsa de piquillos, fr: sauce à la crème | sauce crème | sauce normande | sauce suprême | normande | à la normande | vallée d'auge | à la crème | sauce foie gras | sauce au foie gras | archiduc | sauce archiduc, de: rahmsauce | rahmsoße | sahnesauce | sahnesoße | in rahm | im rahm | petersilienrahm | kräuterrahm, pt: molho de natas | à marrare | à piamontese | à piemontese | molho de café, nl: roomsaus, sv: gräddsås | gräddsky | enbärssås | viltsås | calvadossås | cidersås | cognacssås | konjakssås | whiskysås | cognacsås, pl: sos śmietanowy, cs: smetanová omáčka | na smetaně, ru: сливочный соус | соус сливочный, uk: вершковий соус, bg: сметанов сос, zh: 奶油汁, ja: クリームソース | クリーム煮, ko: 크림소스, vi: sốt kem | xốt kem | sốt kem tươi | sốt trắng, tr: krema sos | beyaz sos, ar: وايت صوص | صوص أبيض | صوص كريمة, he: רוטב שמנת, hi: वाइट सॉस, th: ครีมซอส | ซอสครีม | ซอสขาว, id: saus krim, el: αλά κρεμ | α λα κρεμ | μπλανκέτ, it: salsa alla panna }
 
 mushroom sauce:
   role: sauce
@@ -253,7 +253,7 @@ lobster sauce:
   serving: 70
   defining: shellfish stock 50
   usual: cream 35, butter 6, brandy 3, tomato paste 3, wheat flour 3
-  names: { en: newburg sauce | sauce américaine | nantua | cardinal sauce | lobster cream | coraline, fr: sauce américaine | sauce armoricaine | sauce nantua | armoricaine | à l'armoricaine | à l'américaine, de: hummersauce, nl: kreeftensaus, sv: hummersås | skaldjurssås | kräftsås | räksås | skaldjurssky, es: salsa americana | a la americana | salsa de marisco }
+  names: { en: newburg sauce | sauce américaine | nantua | cardinal sauce | lobster cream | coraline, fr: sauce américaine | sauce armoricaine | sauce nantua | armoricaine | à l'armoricaine | à l'américaine | homardine | sauce homardine, de: hummersauce, nl: kreeftensaus, sv: hummersås | skaldjurssås | kräftsås | räksås | skaldjurssky, es: salsa americana | a la americana | salsa de marisco }
 
 gorgonzola sauce:
   role: sauce
