@@ -253,7 +253,7 @@ dishes:
     defining: kidney 180
     usual: bell pepper 50, wood ear 30, wok aromatics 15, home-style wok seasoning 26, vegetable oil 26
     occasional: doubanjiang
-    names: { zh: 爆炒腰花 | 火爆腰花 | 熘腰花 | 肝腰合炒 }
+    names: { zh: 爆炒腰花 | 火爆腰花 | 熘腰花 | 肝腰合炒 | 爆三样 | 溜三样 | 熘三样 }
   beef brisket with tomato:
     course: main
     method: stewed

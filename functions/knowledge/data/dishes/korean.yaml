@@ -181,7 +181,7 @@ dishes:
     defining: kimchi 40
     usual: namul 60, jorim 35
     occasional: dried anchovy, egg, kamaboko
-    names: { ko: 반찬 | 밑반찬 | 가지반찬 | 가지밑반찬 | 가지찬 }
+    names: { ko: 반찬 | 밑반찬 }
   baekban:
     course: main
     generic: true
@@ -287,7 +287,7 @@ dishes:
     defining: short-grain rice 160
     usual: black rice 14, millet 12, barley 14
     occasional: soy, sorghum
-    names: { ko: 잡곡밥 | 오곡밥 | 혼합잡곡밥 | 혼합곡 | 혼합곡밥 | 혼식 | 칠곡밥 | 가지잡곡밥 }
+    names: { ko: 잡곡밥 | 오곡밥 | 혼합잡곡밥 | 혼합곡 | 혼합곡밥 | 혼식 | 칠곡밥 }
   sotbap:
     course: main
     method: steamed

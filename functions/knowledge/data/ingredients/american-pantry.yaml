@@ -26,6 +26,7 @@ soup base:
   sometimes: [gluten, dairy, celery]
   role: seasoning
   serving: 2
+  names: { ko: 라면스프 }
 
 hard pretzels:
   is: wheat

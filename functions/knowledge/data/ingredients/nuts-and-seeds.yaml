@@ -7,7 +7,7 @@ tree nut:
   allergens: [treeNuts]
   role: topping
   serving: 18
-  names: { en: treenut | beechnut | baru nut, es: frutos de cáscara, fr: fruits à coque, it: frutta a guscio, de: schalenfrüchte | schalenobst | baumnuss, pt: frutos de casca rija | oleaginosas | baru | castanha de baru, nl: schaalvruchten | boomnoten, sv: trädnötter, pl: orzechy drzewne, cs: skořápkové plody, ru: древесные орехи, uk: деревні горіхи, bg: черупкови плодове, el: καρποί με κέλυφος, tr: sert kabuklu meyveler | sert kabuklu yemiş, ar: مكسرات شجرية, he: אגוזי עץ | אגוזי, hi: ट्री नट्स | ड्राय फ्रूट | ड्राईफ्रूट, th: ถั่วเปลือกแข็ง, vi: hạt cây | quả hạch, id: kacang pohon, ms: kacang pokok, zh: 树坚果 | 木本坚果 | 榄仁, ja: 木の実, ko: 견과류 | 하루견과 | 믹스넛 | 가지견과 | 가지견과류 }
+  names: { en: treenut | beechnut | baru nut, es: frutos de cáscara, fr: fruits à coque, it: frutta a guscio, de: schalenfrüchte | schalenobst | baumnuss, pt: frutos de casca rija | oleaginosas | baru | castanha de baru, nl: schaalvruchten | boomnoten, sv: trädnötter, pl: orzechy drzewne, cs: skořápkové plody, ru: древесные орехи, uk: деревні горіхи, bg: черупкови плодове, el: καρποί με κέλυφος, tr: sert kabuklu meyveler | sert kabuklu yemiş, ar: مكسرات شجرية, he: אגוזי עץ | אגוזי, hi: ट्री नट्स | ड्राय फ्रूट | ड्राईफ्रूट, th: ถั่วเปลือกแข็ง, vi: hạt cây | quả hạch, id: kacang pohon, ms: kacang pokok, zh: 树坚果 | 木本坚果 | 榄仁, ja: 木の実, ko: 견과류 | 하루견과 | 믹스넛 }
 
 nut:
   is: tree nut

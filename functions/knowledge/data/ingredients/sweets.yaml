@@ -6,7 +6,7 @@ sugar:
   tags: [sugar]
   role: sweet
   serving: 10
-  names: { en: white sugar | cane sugar | caster sugar | granulated sugar | rock sugar | sugared | cinnamon sugar | glucose | dextrose | fructose, es: azúcar, fr: sucre, it: zucchero, de: zucker, pt: açúcar, nl: suiker, sv: socker, pl: cukier | cukrem, cs: cukr, ru: сахар | сахарный, uk: цукор | цукром, bg: захар, el: ζάχαρη, tr: şeker, ar: سكر, he: סוכר, hi: चीनी | शक्कर, th: น้ำตาล | สายไหม | ลอยแก้ว, vi: đường | đường phèn, id: gula, ms: gula, zh: 糖 | 白糖 | 砂糖 | 冰糖, ja: 砂糖 | シュガー | 和三盆, ko: 설탕 | 슈가 }
+  names: { en: white sugar | cane sugar | caster sugar | granulated sugar | rock sugar | sugared | cinnamon sugar | glucose | dextrose | fructose, es: azúcar, fr: sucre, it: zucchero, de: zucker, pt: açúcar, nl: suiker, sv: socker, pl: cukier | cukrem, cs: cukr, ru: сахар | сахарный, uk: цукор | цукром, bg: захар, el: ζάχαρη, tr: şeker, ar: سكر, he: סוכר, hi: चीनी | शक्कर, th: น้ำตาล | สายไหม | ลอยแก้ว, vi: đường | đường phèn, id: gula | gula pasir, ms: gula, zh: 糖 | 白糖 | 砂糖 | 冰糖, ja: 砂糖 | シュガー | 和三盆, ko: 설탕 | 슈가 }
 
 brown sugar:
   is: sugar
