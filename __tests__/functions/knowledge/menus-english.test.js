@@ -202,6 +202,8 @@ describe('English-language menus', () => {
       ['en: Leeks mimosa', 'egg'],
       ['en: Clam dip', 'shellfish dairy'],
       ['en: Garlic soy chicken', 'soy gluten'],
+      ['en: Primi > Sausage and cream', 'gluten'],
+      ['pt: Bolos > Beijinho', 'gluten'],
       ['en: Ham cob', 'gluten'],
       ['en: Soufflés > Cointreau', 'egg'],
       ['en: Coconut prawn curry', 'shellfish -gluten'],

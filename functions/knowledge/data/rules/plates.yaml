@@ -153,6 +153,7 @@ forms:
   - { words: [triangles, twists, squares, pillows, bundles], titles: [], dish: hand pie, needs: [[cheese, spinach, sausage]] }
   - { words: [log], titles: [], dish: swiss roll, needs: [[fruit, sweet]] }
   - { words: [ring], dish: doughnut, needs: [[sweet, cinnamon]] }
+  - { titles: [primi, primi piatti], dish: pasta dish, needs: [[sauce, shellfish, basil, butter, cream, sausage]] }
   - { titles: [scoops], dish: sundae, needs: [[fruit, sweet, tree nut, vanilla]] }
   - { titles: [fryer, from the fryer], dish: fritter }
   - { titles: [baskets, chip shop, chippy, fish bar], dish: fritter, needs: [[fish, shellfish, chicken]] }
