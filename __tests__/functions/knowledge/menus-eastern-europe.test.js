@@ -66,3 +66,24 @@ describe('drinks named by their brand', () => {
     it(`${line} is a drink`, () => assert.ok(factsOf(line).drink));
   }
 });
+
+describe('descriptions written as prose', () => {
+  for (const line of [
+    'ru: Медовик :: Тот самый вкус, знакомый с детства, буквально тает во рту',
+    'el: Αρνάκι :: Σιγοψήνεται για ώρες μέχρι να λιώνει στο στόμα',
+    'pl: Pierogi ruskie :: Lepimy ręcznie każdego ranka, tak jak robiła to babcia',
+  ]) {
+    it(`reads all of ${line}`, () => assert.equal(factsOf(line).understood, 'full'));
+  }
+
+  for (const line of ['ru: Салат Дамский', 'ru: Салат Океан', 'pl: Sałatka sycylijska']) {
+    it(`takes no nickname for a recipe: ${line}`, () =>
+      assert.equal(factsOf(line).understood, 'part'));
+  }
+
+  itFinds([
+    ['ru: Пицца Маргарита :: Есть также безглютеновая', 'gluten'],
+    ['el: Μακαρονάδα :: Ζητήστε τη και χωρίς γλουτένη', 'gluten'],
+    ['pl: Pizza :: Może być bezglutenowa', 'gluten'],
+  ]);
+});

@@ -54,3 +54,21 @@ describe('dishes named like one of their ingredients', () => {
     ['hi: मिर्ची का सालन', 'peanuts sesame'],
   ]);
 });
+
+describe('descriptions written as prose', () => {
+  for (const line of [
+    'tr: Mercimek çorbası :: İçinizi ısıtacak, güne başlamanın en güzel yolu',
+    'tr: Kuzu incik :: Saatlerce pişen, kemiğinden ayrılan etimiz',
+    'he: חומוס :: נטחן במקום מדי בוקר ומוגש כשהוא עדיין חם',
+  ]) {
+    it(`reads all of ${line}`, () => assert.equal(factsOf(line).understood, 'full'));
+  }
+
+  itFinds([
+    ['tr: Tavuk :: Yumurtaya batırılıp galetaya bulanarak kızartılır', 'egg gluten'],
+    ['tr: Patates :: Tereyağlanmış', 'dairy'],
+    ['tr: Makarna :: İsteyenlere glutensiz hazırlanır', 'gluten'],
+    ['he: פיצה :: תוכלו לקבל גם ללא גלוטן', 'gluten'],
+    ['he: תפוח אדמה אפוי :: רך בפנים', '-gluten'],
+  ]);
+});

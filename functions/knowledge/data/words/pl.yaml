@@ -29,6 +29,16 @@ inflection:
   - suffixes: eczk
     endings: a i o ami iem
     bases: a o ka ko
+  # A verb is known by its third person.
+  - endings: uja ujemy ujesz ujac ujacy ujaca ujace ujacym ujacej
+    bases: uje owany ujemy
+  - endings: aja amy asz ajac ajacy ajaca ajace ajacym ajacej
+    bases: any amy
+  - endings: nie
+    bases: ny
+  - suffixes: niejsz
+    endings: y a e ego ej ym ych ymi
+    bases: ny
 # The dot stands where menus cut the word short.
 abbreviations: >-
   drob.iowy got.owany kap.usta kisz.ony kons.erwowy panier.owany piecz.ony pomid.orowy smaż.ony
@@ -47,16 +57,21 @@ words:
   add: dodatkowo dopłata
   of: od do
   not: nie
-  on request: na-życzenie opcja możliwość dostępny wersja można zapytaj
+  on request: >-
+    na-życzenie opcja możliwość dostępny wersja można zapytaj może możesz możemy poproś możliwy
+    wariant zamówić może-być
   lactose: laktoza
-  vague: dnia sekretny niespodzianka królewski fantazja
+  vague: >-
+    dnia sekretny niespodzianka królewski fantazja rozkosz miłość podróż eksplozja pasja boski
+    alpejski sycylijski toskański bawarski śródziemnomorski europejski tropikalny lato wiosna
+    jesień zima neapol sycylia toskania bałtyk tatry
   vegan: wegański
   vegetarian: wegetariański wege jarski bezmięsny wegetarian wegetariana
   mock: roślinny
   gluten-free: bezglutenowy
   dairy-free: bezmleczny
   alcohol-free: bezalkoholowy
-  fried: smażony
+  fried: smażony smażymy
   pan-fried: z-patelni podsmażany obsmażony obsmażany przysmażany
   sautéed: zasmażany
   grilled: grillowany z-grilla z-rusztu
@@ -100,7 +115,7 @@ words:
   white: biały
   black: czarny
   yellow: żółty
-  fillet: filet comber filet-z comber-z
+  fillet: filet comber filet-z comber-z fileciki filecik
   breast: pierś pierś-z
   leg: udko udo noga udziec udko-z noga-z
   strips: paski
@@ -116,9 +131,9 @@ words:
   pieces: szt sztuk sztuki
   people: osób osoby
   kcal: kalorie
-  two: dwa dwie
-  three: trzy
-  four: cztery
+  two: dwa dwie dwóch dwoma
+  three: trzy trzech trzema
+  four: cztery czterech czterema
   five: pięć
   six: sześć
   menu: dania zupy sałatki ryby makarony specjalności karta obiady
@@ -133,7 +148,7 @@ words:
   shape: >-
     sakiewka koszyczek rożek po ala krążki roladka roladki rulonik ruloniki kieszonka koperta
     trójkąciki gniazdko łódeczki kołderką pierzynce obtoczony koszyk zawijas zawijaniec ślimaczki
-    wieża
+    wieża farsz topping obtaczamy
   triple: potrójny
   family: familijny
   deep-fried: w-głębokim-tłuszczu na-głębokim-oleju z-frytury
@@ -141,55 +156,85 @@ words:
   bites: kąski kęsy
   crusted: skorupka
   poached: w-koszulce
+  mini: mini
+  seven: siedem
+  eight: osiem
+  ten: dziesięć
+  hedge: także również też
   filler: >-
-    aby akcent akompaniamencie aksamitny apetyczny argentyński aromat aromatyczny aromatyzowany
-    atlantycki autentyczny autorski babci babciny babuni bacy bałtycki bardzo baru bawarsku baza
-    bazie beczki belgijski beskidzki bestseller bieszczadzki blanszowany bogaty box brązowy bukiet
-    butelka być całość cały cena chłopski chłopsku chrupkość chudy chwila ciemny cieniutko cienki
-    cienko cioci codziennie codzienny coś czas cząstki często część czyli ćwiartka ćwiartki danie
-    dekoracja dekorowany delikatnie delikatniejszy delikatny delux dla długo do-tego do-wyboru
-    dobry dobrze dodatek dojrzały dojrzewający domowemu domu doprawiony doskonały dostawa dowolny
-    drobno drobny drwala drylowany duet duński dworski dzbanek dziadka dziecka dzień dziś
-    egzotyczny ekologiczny ekstra esencja esencjonalny farmerski fermentowany filetowany filiżanka
-    fioletowy firmowy flambirowany forma formowany gałązka gałka garnek garść gatunek gazdy
-    gazowany gdański gęsty gigant głodomora godzin gospodarstwo gospodarza gospodyni gość gotowy
-    góralski górski gramów gratis gruby hit hodowli holenderski idealny ilości inny intensywny
-    irlandzki jak jako jakość jasny jeden jedyny jesienny jest jeszcze jeziora juhasa już kamionce
-    kandyzowany karafka karczmy kaszubski kaszubsku kaucja kawałki każdy kieliszek kilka klasyczny
-    klasyk kociołek kolorowy kompozycja konsystencja kosteczki kostka kość krakowski krakowsku
-    kresowy kręcony kropla krótko kruchy który kubek kubełek kucharz kuchni kuchnia kufel kujawski
-    kultowy kurpiowski kwiaty lany lasu legendarny lekki lekko lepiony leśniczego leśny letni
-    leżakowany liofilizowany listek listki liście litewsku lokalny lokalu lubelski lux lwowsku
-    łagodny łasucha łowicki ma macerowany mają małopolski mamy mazurski miejsce miesiąca mieszanka
-    mięciutki między miękki miks minut miseczka miska mistrza mix młody młynarza mocny morski morza
-    może myśliwski myśliwsku nadzienie najbardziej najlepszy najsmaczniejszy najwyższy naprawdę
-    nasączony nasz nasza naturalny nazwa niebanalny niebieski niedzielny niegazowany niepowtarzalny
-    niezwykły norweski nowoczesny nowość nowozelandzki nowy nuta nutą oberża obok obrany obsypany
-    oczekiwania odrobina oferta ogniu ogród ogródka około okrągły opakowanie opalany oprószony
-    oryginalny orzeźwiający osobno otulony owinięty ozdobiony pachnący palony pałeczki parzony
-    paseczki patelnia peklowany pełen pełny piekarni pierwszy piękny plaster plasterki pochodzący
-    podajemy podawany podgrzany podhalański podlaski podlewany podpiekany podstawowy pojemnik
-    pokrojony pokryty polany polecamy polecany polski połączenie połączony połówka pomorski ponad
-    popularny porcja posiekany posiłek posypany powoli poznański poznańsku pożywny prawdziwy
-    produkt promocja propozycja prosto prosty przecierany przekładany przełożony przepis przepyszny
-    przez przy przygotowany przygotowujemy przygotowywany przykryty przyprawiony przyrządzony
-    przysmak pudełko puszka puszysty pyszny razem receptura redukcja regionalny regionu restauracja
-    ręcznie rodzaj rodzinny roku rozdrobniony rozgrzewający rozmiar roztopiony również różny różowy
-    rumiany rybaka rzemieślniczy rzeźnika rzymski sam samym są schłodzony selekcja selekcjonowany
-    serwowany serwujemy sezon sezonowy się skład składnik skomponowany skórą skóry skropiony słoik
-    słoneczny słupki słynny smaczny smak smakosza smakowicie smakowity sobie soczysty soczyście
-    solidny sołtysa specjalny specjał spiżarni sposób sprawdzony spróbuj standardowy staropolski
-    starty stary stawu stół studenta styl sudecki swój sycący szary szczypta szef szefa szklanka
-    szkło szkocki szlachecki szlachetny szpikowany sztućce szwajcarski szwedzki śląski średni
-    średnica środku świąteczny świetny ta tacka tak także talerz te ten teściowej tłoczony tłusty
-    to toruński towarzystwie tradycja tradycyjny treściwy trochę tutaj twój tydzień tygrysi tylko
-    typ typowy ubijany ubity ucierany uczta udekorowany ulubiony ułożony unikalny utarty
-    uzupełniony używamy waga wariacja warstwa warszawski warszawsku wasz według wewnątrz wędzarni
-    wiedeński wiedeńsku wiejski wiele wielkanocny wielki wielkopolski wielkość wierzchu więcej
-    wigilijny wiosenny wiórki własny wojskowy wolnego wolno wraz wszystkich wszystko wujka wybiegu
-    wybierz wyborny wyboru wybór wybrany wyciskany wyjątkowy wykonany wykończony wykwintny
-    wyłącznie wymieszany wynos wypas wyrabiany wyrazisty wyrób wyselekcjonowany wysoki wyśmienicie
-    wyśmienity wytrawny wzbogacony za zagrodowy zakładu zakopiański zakwasie zalewa zamów
-    zamówienie zapach zawierający zawijany zawinięty zawsze zbójnicki zdrowy zestaw zeszklony
-    ziarenka ziemi zimowy zł złocisty złotnicki złoty zmiksowany znakomity zrobiony zwieńczony
-    zwijany zwykły żeliwnej żeliwny żydowsku
+    aby akcent akompaniamencie aksamitny amator apetyczny apetyt argentyński aromat aromatyczny
+    aromatyzowany atlantycki autentyczny autorski aż babci babciny babuni bacy bałtycki bardzo baru
+    bawarsku baza bazie beczki belgijski beskidzki bestseller będzie bieszczadzki blanszowany
+    bogactwo bogaty box brązowy brzegi bukiet butelka być był całość cały cena ceniony charakter
+    chcesz chłodny chłopski chłopsku chrupkość chudy chwila ci ciągnący ciebie ciekawy ciemny
+    cieniutko cienki cienko cię cioci codziennie codzienny coś cudowny czas cząstki często część
+    czy czyli czysty ćwiartka ćwiartki daje danie dawny dekoracja dekorowany delikatnie
+    delikatniejszy delikatny delux dla długo do-tego do-wyboru dobry dobrze dodaje dodajemy dodatek
+    dojrzały dojrzewający dokładnie domowemu domu dopełnia dopełniony doprawiony doskonały dostawa
+    dowolny drewno drobno drobny drwala drylowany duet duński dworski dym dymny dzbanek dziadka
+    dzieciństwo dziecka dzień dzięki dzisiaj dziś egzotyczny ekologiczny ekstra elegancki energia
+    esencja esencjonalny fan fantastyczny farmerski fermentowany filetowany filiżanka filtrowany
+    fioletowy firmowy flagowy flambirowany forma formowany gałązka gałka garnek garnirowany garść
+    gatunek gazdy gazowany gdański gdy gdzie genialny gęsty gigant gładki głębia głęboki głodomora
+    głód gnieciony godzin gorzki gospodarstwo gospodarza gospodyni gość gotowy góralski górski góry
+    gramatura gramów gratis gruby gwarantuje harmonia harmonijny historia hit hodowany hodowli
+    holenderski ich idealny ilości impreza inny inspirowany intensywny interpretacja irlandzki jak
+    jako jakość jasny jeden jedwabisty jedyny jego jej jesienny jest jeszcze jeśli jeziora jędrny
+    juhasa już kamień kamionce kandyzowany karafka karczmy kaszubski kaszubsku kaszuby kaucja
+    kawałki każdy kiedy kieliszek kilka klarowany klasyczny klasyk klimat kochają kociołek kolejny
+    kolor kolorowy komponuje kompozycja koneser koniec konkretny konsystencja kopiec kosteczki
+    kostka kość kraj krakowski krakowsku kraków kresowy kręcony kropla krótko kruchy kruszony kryje
+    który kubek kubełek kucharz kuchni kuchnia kufel kujawski kultowy kurpiowski kusi kwaskowy
+    kwiaty kwintesencja lany lasu lat lecz legendarny lekki lekko lekkość lepimy lepiony leśniczego
+    leśny letni leżakowany liofilizowany listek listki liście litewsku litr lokalny lokalu lubelski
+    lubisz lux lwowsku łagodny łasucha łączący łączy łąka łowicki łowiony łoże łyżka ma macerowany
+    mają małopolski mamy mazurski mazury miasto miejsce miesiąca mieszanka mięciutki między miękki
+    miks miłośnik minut miseczka miska mistrza mix młody młynarza mnie mniejszy mocny morski morza
+    mój musisz myśliwski myśliwsku nad nadaje nadzienie najbardziej najlepszy najsmaczniejszy
+    najwyższy nam naprawdę nas nasączony następnie nasz nasza natarty naturalny nazwa nich
+    niebanalny niebieski nieco niedziela niedzielny niefiltrowany niegazowany niej niemal
+    nieoczywisty niepowtarzalny niesamowity nietuzinkowy niezapomniany niezrównany niezwykły nim
+    niski niż norweski nowoczesny nowość nowozelandzki nowy nuta nutą oba oberża obfity oblany
+    obłędny obok obrany obsypany oczekiwania odchodzi odkryj odpowiedni odrobina odsłona odsmażany
+    oferta oferuje ogień ogniu ogromny ogród ogródka okazja około okrągły opakowanie opalany oparty
+    oprószony oryginalny orzeźwia orzeźwiający osobno ostatni ostrość otoczony otulony owinięty
+    ozdobiony pachnący palony pałeczki parzony paseczki pasteryzowany pasuje patelnia peklowany
+    pełen pełny perfekcyjny pieczemy piekarni pierwszy piękny plaster plasterki płaski płynny
+    pobliski pobudza pochodzący pochodzi początek poczuj podajemy podanie podawany podczas
+    podgrzany podhalański podhale podkreśla podkreślony podlasie podlaski podlewany podniebienie
+    podpiekany podstawowy pojedynczy pojemnik pokrojony pokruszony pokryty polany polecamy polecany
+    polski połączenie połączony połówka pomorski pomysł ponad ponadczasowy popisowy popularny
+    poranny porcja porządny posiekany posiłek posmak posmarowany posypany potem powoli powstaje
+    poznański poznańsku pożywny półsłodki półwytrawny prawdziwy prawie produkcja produkowany
+    produkt promocja proponujemy propozycja prosto prostota prosty przecierany przed przekładany
+    przełamany przełamuje przełożony przeniesie przenosi przepis przepyszny przez przy przybrany
+    przygotowany przygotowujemy przygotowywany przyjaciele przyjemność przykryty przypomina
+    przyprawiony przyrumieniony przyrządzony przysmak przywołuje pudełko puszka puszysty pyszny
+    radość ranka rano raz razem receptura redukcja regionalny regionu restauracja rewelacyjny
+    ręcznie robiła robimy robiony rodzaj rodzimy rodzina rodzinny roku rozbijany rozdrobniony
+    rozgrzewa rozgrzewający rozmiar rozpływa rozpływający roztopiony równowaga różny różowy rumiany
+    rybaka rzemieślniczy rześki rzeźnika rzymski sad sam samym są schłodzony selekcja
+    selekcjonowany serwowany serwujemy sezon sezonowy się skąpany skład składnik skomponowany
+    skomponuj skosztuj skórą skóry skropiony słodycz słodzony słoik słoneczny słony słupki słynny
+    smaczny smak smakosza smakowicie smakowity smakuje sobie soczysty soczyście solidny sołtysa
+    specjalny specjał spieniony spiżarni spod spory sposób sprawdzony sprawia sprężysty spróbuj
+    standardowy staranny staropolski starty stary stawia stawu stoliku stół studenta stworzony styl
+    subtelny sudecki swój sycący sypki szary szczególnie szczypta szef szefa szklanka szkło szkocki
+    szlachecki szlachetny szpikowany sztandarowy sztućce szwajcarski szwedzki szybki śląski średni
+    średnica środku świat świąteczny świetny świeżość święta ta tacka tak talerz tą te tego
+    tekstura temperatura temu ten teraz teściowej tę tłoczony tłusty to toruński towarzystwie
+    tradycja tradycyjny treściwy trochę tutaj tutejszy tuż twardy tworzą tworzy twój tych tydzień
+    tygrysi tylko tym typ typowy ubijany ubity ucierany uczta udekorowany ulubiony ułożony unikalny
+    uprawa ustach utarty uzupełnia uzupełniony używamy waga wam wariacja warstwa warszawa
+    warszawski warszawsku warto warzony was wasz według weekend weekendowy wewnątrz wędzarni węgiel
+    wieczorny wieczór wiedeński wiedeńsku wiejski wiele wielkanocny wielki wielkopolski wielkość
+    wierzch wierzchu wieś więc więcej większy wigilijny wiosenny wiórki własny włochy wojskowy
+    wolnego wolno wraz wspaniały wszyscy wszystkich wszystko wśród wujka wybiegu wybierz wyborny
+    wyboru wybór wybrany wyciskany wydanie wyjątkowy wykonany wykończony wykwintny wyłącznie
+    wymieszany wynos wypas wypełniony wyrabiany wyrafinowany wyrazisty wyrób wyselekcjonowany
+    wysmażony wysoki wyśmienicie wyśmienity wytrawny wytwarzany wzbogacony za zachwyca zadowoli
+    zagrodowy zakładu zakopiański zakwasie zalany zalewa zamknięty zamów zamówienie zanurzony
+    zapach zapewnia zapraszamy zarumieniony zaskakuje zaspokoi zawierający zawijany zawinięty
+    zawsze zbalansowany zbierany zbójnicki zdrowy zestaw zeszklony zewnątrz ziarenka ziemi zimowy
+    zł złocisty złotnicki złoty zmiksowany znajdziesz znakomity znany zredukowany zrobiony
+    zwieńczony zwijany zwłaszcza zwykły zza że żeby żeliwnej żeliwny żydowsku żywy
