@@ -136,3 +136,41 @@ describe('a fancy name is no plain food of a far language', () => {
   it('id: Ayam Bakar Maya', () =>
     assert.ok(!factsOf('id: Ayam Bakar Maya').ingredients.includes('yeast')));
 });
+
+describe('a dish whose name reads as harmless parts', () => {
+  itFinds([
+    ['id: Ayam Kodok', 'egg'],
+    ['id: Tahu Lontong Pedas', 'peanuts soy'],
+    ['id: Cumi Lada Hitam', 'soy shellfish'],
+    ['id: Terong Kriuk', 'gluten'],
+    ['id: Roti Sisir', 'gluten dairy egg'],
+    ['ms: Pulut Panggang', 'shellfish'],
+    ['ms: Acar Awak', 'peanuts sesame'],
+    ['ms: Mi Bandung', 'gluten egg'],
+    ['zh: 蜜桃虾', 'shellfish egg'],
+    ['zh: 番茄珍珠汤', 'gluten'],
+    ['ko: 육회탕탕이', 'shellfish'],
+    ['ko: 브로콜리스프', 'dairy'],
+    ['vi: Súp nấm', 'egg'],
+    ['vi: Chân giò giả cầy', 'shellfish'],
+    ['vi: Phở gà trộn', 'peanuts'],
+  ]);
+
+  for (const line of ['id: Ubi Lapis', 'ms: Kentang Sarang', 'zh: 川味双样']) {
+    it(line, () => assert.notEqual(factsOf(line).understood, 'full'));
+  }
+});
+
+describe('a word of number is no food', () => {
+  itFinds([
+    ['zh: 料多多炒饭', '-dairy'],
+    ['zh: 牛肉多多面', '-dairy'],
+    ['zh: 葡萄多多', 'dairy'],
+  ]);
+
+  const hasEggplant = (line) => factsOf(line).ingredients.includes('eggplant');
+  for (const line of ['ko: 네 가지 치즈 피자', 'ko: 5가지 과일 빙수']) {
+    it(line, () => assert.ok(!hasEggplant(line)));
+  }
+  it('ko: 가지볶음', () => assert.ok(hasEggplant('ko: 가지볶음')));
+});
