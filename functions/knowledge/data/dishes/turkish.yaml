@@ -180,7 +180,7 @@ dishes:
     defining: pide dough 190
     usual: ground beef 75, kashkaval 50, tomato 30, bell pepper 20, butter 10
     occasional: egg, sesame
-    names: { de: pide, ru: пиде, tr: pide | etli ekmek | etliekmek | cantık | bafra pidesi | mevlana | kapalı kıymalı | bıçak arası | bıçakarası, ja: ピデ }
+    names: { de: pide, ru: пиде, tr: pide | etli ekmek | etliekmek | cantık | bafra pidesi | mevlana | kapalı kıymalı | bıçak arası | bıçakarası | trabzon yağlısı, ja: ピデ }
   gozleme:
     course: main
     method: pan-fried

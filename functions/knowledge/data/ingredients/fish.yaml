@@ -309,7 +309,7 @@ sea bream:
   usda: 174241
   per100g: { kcal: 135, protein: 24.2, carb: 0, fat: 3.5, fibre: 0, sugar: 0, sodium: 54 }
   serving: 170
-  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón | orada, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse | tsipoura | tsipura, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit, ar: دنيس | شعري | سبيطي, he: דניס | פרידה, hi: सी ब्रीम, th: ปลามาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛, ko: 도미 | 참돔 | 돔 }
+  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón | orada, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse | tsipoura | tsipura, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit | trança, ar: دنيس | شعري | سبيطي, he: דניס | פרידה, hi: सी ब्रीम, th: ปลามาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛, ko: 도미 | 참돔 | 돔 }
 
 snapper:
   is: white fish
@@ -531,7 +531,7 @@ sturgeon:
   usda: 175148
   per100g: { kcal: 135, protein: 20.7, carb: 0, fat: 5.2, fibre: 0, sugar: 0, sodium: 69 }
   tags: [scaleless]
-  names: { en: sterlet, es: esturión, fr: esturgeon, it: storione, de: stör, pt: esturjão, nl: steur, sv: stör, pl: jesiotr, cs: jeseter, ru: осётр | осетрина | стерлядь | севрюга | белуга, uk: осетер | осетрина, bg: есетра, el: οξύρρυγχος, tr: mersin balığı, ar: سمك الحفش, he: חדקן, hi: स्टर्जन, th: ปลาสเตอร์เจียน, vi: cá tầm, id: ikan sturgeon, ms: ikan sturgeon, zh: 鲟鱼, ja: チョウザメ, ko: 철갑상어 }
+  names: { en: sterlet, es: esturión, fr: esturgeon, it: storione, de: stör, pt: esturjão, nl: steur, sv: stör, pl: jesiotr, cs: jeseter, ru: осётр | осетрина | стерлядь | севрюга | филе белуги, uk: осетер | осетрина, bg: есетра, el: οξύρρυγχος, tr: mersin balığı, ar: سمك الحفش, he: חדקן, hi: स्टर्जन, th: ปลาสเตอร์เจียน, vi: cá tầm, id: ikan sturgeon, ms: ikan sturgeon, zh: 鲟鱼, ja: チョウザメ, ko: 철갑상어 }
 
 eel:
   is: fish

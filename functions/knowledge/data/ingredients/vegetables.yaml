@@ -496,7 +496,7 @@ leek:
   per100g: { kcal: 31, protein: 0.8, carb: 7.6, fat: 0.2, fibre: 1, sugar: 2.1, sodium: 10 }
   tags: [fodmap]
   serving: 50
-  names: { es: puerro | poro, fr: poireau, it: porro | porri, de: lauch | porree | lauchstange, pt: alho-poró | alho francês | poró, nl: prei, sv: purjolök | purjo, pl: por | pory | porowy, cs: pórek | pórkový | pór, ru: порей | лук-порей, uk: порей, bg: праз, el: πράσο, tr: pırasa, ar: كراث, he: כרישה, hi: लीक, th: กระเทียมต้น, vi: tỏi tây | boa rô, id: bawang prei, ms: bawang perai, zh: 韭葱, ja: ポロネギ | リーキ, ko: 리크 }
+  names: { es: puerro | poro, fr: poireau, it: porro | porri, de: lauch | porree | lauchstange, pt: alho-poró | alho francês | poró, nl: prei, sv: purjolök | purjo, pl: por | pory | porowy, cs: pórek | pórkový | pór, ru: порей | лук-порей, uk: порей, bg: праз, el: πράσο, tr: pırasa, ar: كراث, he: כרישה | וכרישה, hi: लीक, th: กระเทียมต้น, vi: tỏi tây | boa rô, id: bawang prei, ms: bawang perai, zh: 韭葱, ja: ポロネギ | リーキ, ko: 리크 }
 
 garlic:
   is: vegetable
