@@ -213,7 +213,7 @@ dishes:
     defining: beef stock 330, white pepper 2
     usual: seitan 30, beef 22, sweet potato noodles 35, wheat flour 12, soy sauce 6, sesame oil 2, peanut 6
     occasional: tofu skin, kombu
-    names: { zh: 胡辣汤 | 撒汤 | 糁汤 | 徐州辣汤 }
+    names: { zh: 胡辣汤 }
   lanzhou beef noodles:
     course: main
     method: boiled
@@ -347,7 +347,7 @@ dishes:
     defining: rice cake 220
     usual: pork 55, napa cabbage 90, home-style wok seasoning 22, vegetable oil 20
     occasional: egg
-    names: { en: chao nian gao, zh: 炒年糕 | 大救驾 }
+    names: { en: chao nian gao, zh: 炒年糕 }
   grilled cold noodles:
     course: snack
     method: pan-fried
@@ -845,3 +845,17 @@ dishes:
     defining: ground pork 110
     usual: fish 70, egg 40, cornstarch 20
     names: { zh: 肉糕 }
+
+  sa tang:
+    course: soup
+    english: peppery meat and wheat soup over egg
+    defining: chicken stock 330
+    usual: egg 45, wheat flour 16, chicken 30, sesame oil 2, soy sauce 4
+    names: { zh: 撒汤 | 糁汤 | 徐州辣汤 }
+
+  da jiu jia:
+    course: main
+    like: stir-fried rice cakes
+    english: rice cakes fried with egg and ham
+    usual: egg 45
+    names: { zh: 大救驾 }

@@ -1694,3 +1694,12 @@ dishes:
     usual: fish 180, wheat flour 28, sweet chili sauce 30, fish sauce 6, vegetable oil 22
     occasional: egg, cashew
     names: { id: goreng saus mangga | goreng saos mangga }
+
+  bakso bakar:
+    course: snack
+    method: grilled
+    english: grilled meatballs in sweet soy
+    defining: bouncy beef ball 110
+    usual: sweet soy sauce 16, margarine 5, sambal 8
+    occasional: peanut
+    names: { id: bakso bakar | baso bakar }

@@ -2024,3 +2024,10 @@ dishes:
     usual: ground beef 35, shiitake 15, cucumber 25, soy sauce 6, sesame oil 3, cornstarch 8
     occasional: egg, pine nut
     names: { ko: 어만두 | 어선 }
+
+  maesaengi guk:
+    course: soup
+    english: green seaweed and oyster soup
+    defining: seaweed 60
+    usual: anchovy kelp stock 260, oyster 40, sesame oil 3, soy sauce 5
+    names: { ko: 매생이국 | 매생잇국 | 매생이탕 }

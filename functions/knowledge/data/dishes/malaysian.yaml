@@ -174,7 +174,7 @@ dishes:
     english: flaky flatbread with egg
     defining: egg 55
     occasional: onion
-    names: { en: egg prata, ms: roti telur, id: roti telor }
+    names: { en: egg prata, ms: roti telur | roti canai tampal | canai tampal, id: roti telor }
   roti tisu:
     course: dessert
     method: pan-fried
@@ -226,7 +226,7 @@ dishes:
     defining: tomato 70, chili 14
     usual: chicken 180, onion 40, ketchup 18, vegetable oil 22, ginger garlic paste 8, sugar 6, salt 2
     occasional: candlenut, ghee, evaporated milk, cashew
-    names: { ms: masak merah | daging merah | masak ros | masak madu | ayam ros }
+    names: { ms: masak merah | daging merah }
   masak lemak:
     course: main
     method: stewed
@@ -639,7 +639,7 @@ dishes:
     defining: dried shrimp 10, curry leaf 2, vegetable oil 20
     usual: chicken 170, oyster sauce 12, soy sauce 7, curry powder 4, shallot 20
     occasional: yellow bean paste
-    names: { ms: kam heong | kamheong | kam hiong }
+    names: { ms: kam heong | kamheong | kam hiong, zh: 甘香 }
   masak cili kering:
     course: main
     method: stir-fried
@@ -982,3 +982,17 @@ dishes:
     usual: dried shrimp 6, soy sauce 8, shallot 8, vegetable oil 8
     occasional: sesame oil
     names: { ms: yam rice | nasi keladi }
+
+  masak ros:
+    course: main
+    like: masak merah
+    english: chicken in tomato and evaporated milk
+    usual: evaporated milk 35
+    names: { ms: masak ros | ayam ros }
+
+  masak madu:
+    course: main
+    like: masak merah
+    english: chicken in honey, soy and tomato
+    usual: honey 14, sweet soy sauce 10
+    names: { ms: masak madu | ayam madu }

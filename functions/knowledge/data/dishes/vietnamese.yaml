@@ -142,7 +142,7 @@ dishes:
     defining: rice noodles 210
     usual: pork bone broth 410, pork 60, shrimp 30, pork liver 16, quail egg 10, bean sprouts 35, fish sauce 9, dried shrimp 2, celery 6
     occasional: squid, soy sauce
-    names: { vi: hủ tiếu | hủ tiếu nam vang | hủ tíu | hủ tiếu khô | hủ tiếu gõ | hủ tiếu mỹ tho | hủ tiếu sa đéc }
+    names: { vi: hủ tiếu | hủ tiếu nam vang | hủ tíu | hủ tiếu gõ | hủ tiếu mỹ tho | hủ tiếu sa đéc }
   mi quang:
     course: main
     method: boiled
@@ -1352,3 +1352,10 @@ dishes:
     defining: blood 90
     usual: offal 40, peanut 10, fish sauce 6, herb 6
     names: { vi: tiết canh }
+
+  hu tieu kho:
+    course: main
+    like: hu tieu
+    english: pork and shrimp noodles tossed in soy sauce
+    usual: soy sauce 14
+    names: { vi: hủ tiếu khô | hủ tíu khô }

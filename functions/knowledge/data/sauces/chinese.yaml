@@ -44,7 +44,7 @@ bouncy beef ball:
   defining: ground beef 80
   usual: tapioca starch 9, water 9, salt 1.5, fish sauce 1
   occasional: soy protein, egg white, wheat flour
-  names: { vi: bò viên, zh: 牛肉丸 | 牛丸 | 牛筋丸, id: pentol | bakso sapi | baso sapi | bakso kecil | baso kecil | bakso halus | bakso bakar | baso halus | baso bakar }
+  names: { vi: bò viên, zh: 牛肉丸 | 牛丸 | 牛筋丸, id: pentol | bakso sapi | baso sapi | bakso kecil | baso kecil | bakso halus | baso halus }
 bouncy pork ball:
   english: pork balls
   role: protein
