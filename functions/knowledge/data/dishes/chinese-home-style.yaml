@@ -793,7 +793,7 @@ dishes:
     defining: egg 90, ground pork 80
     usual: soy sauce 5, chicken stock 80, sesame oil 2
     occasional: shrimp
-    names: { zh: 蛋饺 }
+    names: { zh: 蛋饺 | 炸佛手 | 佛手卷 }
   fried pork with chili:
     course: main
     method: stir-fried

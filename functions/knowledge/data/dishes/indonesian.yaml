@@ -21,7 +21,7 @@ dishes:
     defining: egg noodles 250, vegetable oil 22
     usual: sweet soy sauce 20, egg 50, chicken 50, cabbage 45, choy sum 25, shallot 12, oyster sauce 7
     occasional: shrimp, candlenut, shrimp paste
-    names: { en: mi goreng | bami goreng | bakmi goreng, de: bami goreng, nl: bami | bami goreng, id: mie goreng | mi goreng | bakmi goreng | migor | bakmie goreng | miegor | mie balap | mi balap, zh: 印尼炒面, ja: ミーゴレン, ko: 미고랭 | 미고렝 }
+    names: { en: mi goreng | bami goreng | bakmi goreng, de: bami goreng, nl: bami | bami goreng, id: mie goreng | mi goreng | bakmi goreng | migor | bakmie goreng | miegor | mie balap | mi balap | mie des | miedes, zh: 印尼炒面, ja: ミーゴレン, ko: 미고랭 | 미고렝 }
   bihun goreng:
     like: mie goreng
     english: fried rice vermicelli
@@ -1188,7 +1188,7 @@ dishes:
     course: soup
     defining: chicken stock 320
     usual: chicken 55, egg 50, gizzard 20, glass noodles 50, wheat flour 12, sweet soy sauce 8
-    names: { id: timlo | sop kimlo | kimlo }
+    names: { id: timlo | sop kimlo | kimlo | sop kembang waru | sop matahari | sup matahari }
 
   papeda:
     english: sago porridge with fish soup
@@ -1578,7 +1578,7 @@ dishes:
     defining: wheat flour 35, vegetable oil 14
     usual: egg 6, margarine 4, sugar 5
     occasional: sesame, milk
-    names: { id: kuping gajah | kue kuping gajah | untir untir | unthuk yuyu | kue akar kelapa | akar kelapa | biji ketapang | sus kering | kue pang pang | keripik bawang | keripik pangsit | cistik | cheese stick kering | kue gunting | kue garpu | ladrang | kripik bawang | kripik pangsit, ms: batang buruk | kuih batang buruk | kuih gunting | kuih tiram | kuih telinga gajah | kuih pintal }
+    names: { id: kuping gajah | kue kuping gajah | untir untir | unthuk yuyu | kue akar kelapa | akar kelapa | biji ketapang | sus kering | kue pang pang | keripik bawang | keripik pangsit | cistik | cheese stick kering | kue gunting | kue garpu | ladrang | kripik bawang | kripik pangsit, ms: batang buruk | kuih batang buruk | kuih gunting | kuih tiram | kuih telinga gajah | kuih pintal | buah rotan | kuih buah rotan }
 
   battered vegetables:
     course: snack
@@ -1703,3 +1703,11 @@ dishes:
     usual: sweet soy sauce 16, margarine 5, sambal 8
     occasional: peanut
     names: { id: bakso bakar | baso bakar }
+
+  nasi liwet solo:
+    course: main
+    english: coconut rice with chicken, egg and chayote
+    defining: coconut rice 230
+    usual: chicken 60, egg 45, chayote 60, coconut milk 35, bumbu 10
+    occasional: tofu
+    names: { id: nasi liwet solo | sego liwet solo | liwet solo }

@@ -1229,7 +1229,7 @@ dishes:
     english: Korean pan-fried skewers
     usual: beef 60, scallion 25, surimi 22, egg 28, wheat flour 9, bulgogi marinade 14, vegetable oil 8
     occasional: ham, rice cake
-    names: { ko: 산적 | 꼬치전 | 화양적 | 누름적 | 지짐누름적 | 누르미 }
+    names: { ko: 산적 | 꼬치전 | 화양적 | 누름적 | 지짐누름적 | 누르미 | 오색꼬치 | 삼색꼬치 | 오색꼬지 | 삼색꼬지 }
   naengchae:
     course: starter
     generic: true

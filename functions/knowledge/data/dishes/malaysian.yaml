@@ -723,7 +723,7 @@ dishes:
     method: baked
     english: small sponge cakes
     defining: wheat flour 25, egg 35, sugar 22
-    names: { ms: bahulu | apam | apam kukus | kuih loyang | apam gula hangus | kueh loyang }
+    names: { ms: bahulu | apam | apam kukus | kuih loyang | apam gula hangus | kueh loyang | seri ayu | kuih seri ayu }
   kuih keria:
     course: dessert
     method: deep-fried

@@ -215,7 +215,7 @@ kaya:
   serving: 25
   defining: coconut milk 38, egg 28, sugar 34
   occasional: pandan
-  names: { en: coconut jam | kaya jam, id: selai srikaya | srikaya | sarikaya, zh: 咖椰 }
+  names: { en: coconut jam | kaya jam, id: selai srikaya | srikaya | sarikaya, zh: 咖椰, vi: cadé | ca dé }
 kroeung:
   role: seasoning
   serving: 30
