@@ -192,3 +192,45 @@ describe('French bistros and crêperies', () => {
     ['fr: Colombo de crevettes', 'shellfish'],
   ]);
 });
+
+describe('restaurants of France, Italy, Germany and Brazil', () => {
+  describe('a title or a place that stands for a dish', () => {
+    itFinds([
+      ['fr: Les sucrées > Miel citron', 'gluten dairy egg'],
+      ['fr: Glaces > Pistache', 'dairy treeNuts'],
+      ['fr: Salade du Sud-Ouest', 'treeNuts'],
+      ['fr: Moules charentaises', 'shellfish dairy'],
+      ['it: Le rosse > Piccante :: pomodoro, peperoncino, olive', 'gluten'],
+      ['it: Linguine del pirata', 'gluten shellfish'],
+      ['it: Dolci > Treccia alle noci', 'gluten treeNuts'],
+      ['it: Carpaccio con rucola e scaglie', 'dairy'],
+      ['de: Spargel mit Bozner Sauce', 'egg'],
+      ['de: Kapitänsteller', 'fish'],
+      ['pt: Camarão à grega', 'shellfish gluten'],
+    ]);
+  });
+
+  describe('a word that only resembles another food', () => {
+    for (const [line, code] of [
+      ['fr: Noix de coquilles Saint-Jacques poêlées', 'treeNuts'],
+      ['fr: Agneau à la broche', 'fish'],
+      ['fr: Cailles aux raisins', 'dairy'],
+    ]) {
+      it(`finds no ${code} in ${line}`, () => {
+        const found = factsOf(line).allergens.find((allergen) => allergen.code === code);
+        assert.equal(found?.confidence ?? 'low', 'low');
+      });
+    }
+  });
+
+  describe('praise and places', () => {
+    for (const line of [
+      'fr: Velouté de potiron :: Soyeux et savamment concocté, il éveille les papilles',
+      'it: Tagliata di manzo :: Succulenta e invitante, dagli allevamenti della Lessinia',
+      'de: Forelle aus der Steiermark :: Ein unvergesslicher Gaumenschmaus mit Kartoffeln',
+      'pt: Bebidas > Cachaça :: Envelhecida em barril, amadeirada e sedosa',
+    ]) {
+      it(`understands ${line}`, () => assert.equal(factsOf(line).understood, 'full'));
+    }
+  });
+});
