@@ -233,6 +233,7 @@ dishes:
     course: main
     defining: hot dog bun 62, lobster 120
     usual: mayonnaise 26, butter 16, celery 8
+    names: { fr: guédille au homard }
 
   hot dog:
     course: main

@@ -1218,3 +1218,10 @@ dishes:
     defining: crab 45, wheat flour 30, breadcrumbs 12, vegetable oil 10
     usual: milk 20, egg 8
     names: { pt: coxinha de caranguejo }
+
+  moqueca mista:
+    course: main
+    english: fish and shrimp stew
+    defining: white fish 130, shrimp 80, coconut milk 90, tomato 60
+    usual: palm oil 12, bell pepper 30, rice 150
+    occasional: squid, mussel

@@ -110,7 +110,7 @@ dishes:
     english: Niçoise salad
     defining: canned tuna 85, egg 55, olive 22
     usual: tomato 95, green bean 55, potato 65, lettuce 60, anchovy 12, vinaigrette 38
-    names: { en: nicoise salad | nicoise, fr: niçoise, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda }
+    names: { en: nicoise salad | nicoise, fr: niçoise | salade antiboise | salade tunisienne | salade catalane, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda }
 
   salade lyonnaise:
     course: salad
@@ -125,7 +125,7 @@ dishes:
     defining: goat cheese 80, mixed greens 90
     usual: baguette 45, walnut 15, honey 10, tomato 45, vinaigrette 30
     occasional: bacon
-    names: { en: warm goat cheese salad | goat cheese salad, es: ensalada de queso de cabra | ensalada de rulo de cabra, fr: chèvre chaud | salade du berger | salade bergère, nl: salade geitenkaas }
+    names: { en: warm goat cheese salad | goat cheese salad, es: ensalada de queso de cabra | ensalada de rulo de cabra, fr: chèvre chaud | salade du berger | salade bergère | salade berrichonne | salade tourangelle | salade poitevine | salade du chevrier | salade ardéchoise | salade cévenole, nl: salade geitenkaas }
 
   salade landaise:
     course: salad
@@ -202,7 +202,7 @@ dishes:
     defining: bread 85, ham 55, gruyère 52
     usual: bechamel 55, butter 10
     occasional: dijon mustard
-    names: { fr: croque, ru: крок-месье, ja: クロックムッシュ, ko: 크로크무슈 }
+    names: { fr: croque | croq', ru: крок-месье, ja: クロックムッシュ, ko: 크로크무슈 }
 
   croque madame:
     like: croque monsieur
@@ -1021,7 +1021,7 @@ dishes:
     defining: mixed greens 90
     usual: smoked salmon 50, shrimp 50, tomato 50, vinaigrette 28
     occasional: surimi, egg, canned tuna
-    names: { fr: salade nordique | salade de la mer | salade du pêcheur | salade norvégienne | assiette nordique }
+    names: { fr: salade nordique | salade de la mer | salade du pêcheur | salade norvégienne | assiette nordique | salade marine | salade atlantique | salade du marin | salade du large | salade marinière | salade côtière | salade de la criée | salade du port | salade baltique | salade suédoise | salade scandinave | salade écossaise | salade du matelot, de: salat neptun | salat poseidon | salat nordsee | salat marinara | salat atlantik | nordseesalat | kapitänssalat }
 
   macédoine:
     course: starter
@@ -1046,6 +1046,7 @@ dishes:
     defining: mussel 190, cream 65
     usual: white wine 45, egg yolk 12, butter 12, shallot 18, curry powder 1
     occasional: wheat flour
+    names: { fr: moules au curry | moules charentaises | moules safranées | moules bretonnes | moules ardennaises | moules dijonnaises }
 
   tielle:
     course: snack
@@ -1289,3 +1290,31 @@ dishes:
     usual: mozzarella 55, prosciutto 30, vinaigrette 22
     occasional: pesto, pine nut, parmesan, crouton
     names: { de: italienischer salat | salat italia | insalata italiana }
+
+  salade quercynoise:
+    course: salad
+    english: duck and walnut salad
+    defining: lettuce 90, gizzard 50
+    usual: duck breast 30, walnut 14, crouton 12, vinaigrette 22
+    occasional: foie gras, goat cheese, walnut oil
+    names: { fr: salade gersoise | salade gasconne | salade sarladaise | salade du périgord | salade du sud-ouest | salade corrézienne | salade du quercy | salade lotoise }
+
+  salade aveyronnaise:
+    course: salad
+    english: cheese and walnut salad
+    defining: lettuce 90
+    usual: cheese 45, walnut 14, bacon 25, crouton 12, vinaigrette 22
+    occasional: egg, roquefort
+    names: { fr: salade cantalienne | salade du bougnat | salade dauphinoise | salade grenobloise | salade des alpages | salade alpine | salade pyrénéenne | salade briarde | salade augeronne | salade corse | salade du ch'ti | salade ch'ti }
+
+  dagobert:
+    course: main
+    english: ham, cheese and egg baguette
+    defining: baguette 110, ham 40, gouda 35
+    usual: mayonnaise 18, egg 25, lettuce 15, tomato 30
+
+  toast cannibale:
+    course: starter
+    english: steak tartare on toast
+    defining: toast 50, beef 100
+    usual: mayonnaise 18, egg yolk 8, worcestershire sauce 3, caper 5

@@ -210,7 +210,7 @@ dishes:
     defining: wheat flour 62, egg 45
     usual: water 65, butter 10, salt 1
     occasional: milk
-    names: { en: spaetzle | nokedli | galuska, de: spaetzle | knöpfle | spätzli | nockerl | spatzen | spatzn | spätzlen | dinkelspätzle | spätzlepfanne | pizokel, cs: špecle }
+    names: { en: spaetzle | nokedli | galuska, de: spaetzle | knöpfle | spätzli | nockerl | spatzen | spatzn | spätzlen | dinkelspätzle | spätzlepfanne | pizokel, cs: špecle, fr: knepfle | knepfla }
 
   käsespätzle:
     course: main
@@ -218,7 +218,7 @@ dishes:
     english: egg noodles with cheese
     defining: spätzle 290, alpine cheese 85
     usual: fried onion 18, cream 25
-    names: { en: cheese spaetzle, de: kässpätzle | kasspatzn | kasnocken | kässpatzen }
+    names: { en: cheese spaetzle, de: kässpätzle | kasspatzn | kasnocken | kässpatzen, fr: kasknepfle | kaesknepfle }
 
   linsen mit spätzle:
     course: main
@@ -380,7 +380,7 @@ dishes:
     english: cold meat and cheese board
     usual: rye bread 100, speck 40, salami 35, liverwurst 35, alpine cheese 45, butter 15, pickle 30, radish 25
     occasional: egg, mustard
-    names: { de: brotzeitbrettl | brotzeitteller | brettljause | vesperplatte | jause | brotzeitplatte }
+    names: { de: brotzeitbrettl | brotzeitteller | brettljause | vesperplatte | jause | brotzeitplatte | marende | zvieriplättli | bündnerplättli | winzerteller | winzervesper | sennerteller | walliserteller | plättli }
 
   mettbrötchen:
     course: snack
@@ -445,7 +445,7 @@ dishes:
     english: liver dumpling soup
     defining: beef stock 270, beef liver 48
     usual: bread 24, egg 13, milk 12, onion 9
-    names: { de: leberknödel | leberspätzlesuppe, cs: játrové knedlíčky | polévka s játrovými knedlíčky }
+    names: { de: leberknödel | leberspätzlesuppe, cs: játrové knedlíčky | polévka s játrovými knedlíčky, fr: lewerknepfle }
 
   hochzeitssuppe:
     course: soup
@@ -642,7 +642,7 @@ dishes:
     defining: pork tenderloin 160, spätzle 190
     usual: mushroom sauce 130
     occasional: cheese
-    names: { de: filettöpfle | schwabenteller | filettopf | filettöpfchen | lendentopf }
+    names: { de: filettöpfle | schwabenteller | filettopf | filettöpfchen | lendentopf | schwabenpfännle | allgäuer töpfle | allgäuer pfännle | schwabenpfanne }
 
   gyrospfanne:
     course: main
@@ -813,7 +813,7 @@ dishes:
     defining: egg 45, parmesan 22
     usual: chicken breast 150, wheat flour 12, vegetable oil 18, tomato sauce 70, salt 1
     occasional: butter
-    names: { de: piccata | piccata milanese | piccata alla milanese }
+    names: { de: piccata | piccata milanese | piccata alla milanese | schnitzel mailänder art | mailänder schnitzel }
 
   schnitzel holstein:
     like: schnitzel
@@ -835,7 +835,7 @@ dishes:
   cheese medallions:
     like: vegetable medallions
     defining: cheese 32
-    names: { de: käse-medaillon | käsetaler | käse-bratling | käsekrusteln | käsekrustl }
+    names: { de: käse-medaillon | käsetaler | käse-bratling | käsekrusteln | käsekrustl, fr: fondus au fromage | fondu au fromage | fondu parmesan | malakoff }
 
   carrot sticks in crumbs:
     like: vegetable medallions
@@ -1202,7 +1202,7 @@ dishes:
     defining: spelt 250
     usual: vegetable stock 70, onion 25, parmesan 18, butter 12, salt 1
     occasional: cream
-    names: { de: dinkelotto | grünkernrisotto | getreiderisotto }
+    names: { de: dinkelotto | grünkernrisotto | getreiderisotto, it: farrotto }
 
   pizzaschnecke:
     course: snack
@@ -1485,3 +1485,28 @@ dishes:
     english: steak stuffed with ham and cheese
     defining: sirloin 200, ham 30, white cheese 40
     usual: french fries 130
+
+  fischerplatte:
+    course: main
+    english: mixed fish platter
+    defining: white fish 150
+    usual: salmon 70, shrimp 40, wheat flour 10, butter 15, potato 170
+    occasional: squid, mussel, remoulade
+    names: { de: neptunplatte | neptunteller | poseidon-teller | poseidonplatte | kapitänsteller | kapitänsplatte | seemannsplatte | kutterteller | kutterplatte | nordseeteller | nordseeplatte | ostseeplatte | ostseeteller | hafenteller | fischerteller }
+
+  weinsuppe:
+    course: soup
+    english: creamy wine soup
+    defining: white wine 70, beef stock 140
+    usual: cream 50, egg yolk 15, crouton 10
+    names: { de: rieslingsuppe | rieslingsüppchen | weinsüppchen | mostsuppe | heusuppe }
+
+  hirtenpfanne:
+    course: main
+    method: pan-fried
+    english: meat and vegetable skillet with cheese
+    main: pork
+    defining: bell pepper 70, onion 40
+    usual: pork 160, feta 50, tomato sauce 70, vegetable oil 12
+    occasional: cream, wheat flour
+    names: { de: hirtenteller | sennerpfanne }

@@ -8,7 +8,7 @@ dishes:
     defining: tomato 145, cucumber 100, feta 75
     usual: olive 28, red onion 26, bell pepper 32, olive oil 24, oregano 0.5
     occasional: lettuce
-    names: { en: horiatiki | village salad | grecian salad, es: ensalada griega, fr: salade grecque, it: insalata greca, de: griechischer salat | bauernsalat | hirtensalat, pt: salada grega, nl: griekse salade, sv: grekisk sallad, pl: sałatka grecka, cs: řecký salát, ru: греческий салат, uk: грецький салат | салат грецький, bg: гръцка салата, el: χωριάτικη | χωριάτικη σαλάτα, ar: سلطة يونانية, he: סלט יווני, zh: 希腊沙拉 | 希腊沙律 | 希腊色拉, ja: ギリシャサラダ, ko: 그릭샐러드, tr: yunan salatası, hi: ग्रीक सलाद, th: สลัดกรีก }
+    names: { en: horiatiki | village salad | grecian salad, es: ensalada griega, fr: salade grecque | salade crétoise, it: insalata greca, de: griechischer salat | bauernsalat | hirtensalat, pt: salada grega, nl: griekse salade, sv: grekisk sallad, pl: sałatka grecka, cs: řecký salát, ru: греческий салат, uk: грецький салат | салат грецький, bg: гръцка салата, el: χωριάτικη | χωριάτικη σαλάτα, ar: سلطة يونانية, he: סלט יווני, zh: 希腊沙拉 | 希腊沙律 | 希腊色拉, ja: ギリシャサラダ, ko: 그릭샐러드, tr: yunan salatası, hi: ग्रीक सलाद, th: สลัดกรีก }
 
   gyros:
     course: main

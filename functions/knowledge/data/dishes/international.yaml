@@ -228,7 +228,7 @@ dishes:
     defining: batter 70
     usual: vegetable 90, vegetable oil 20
     occasional: cheese
-    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos | bunyol | bunyols, fr: beignet salé, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα | πιταρούδια | φαβοκεφτές, ar: فطائر مقلية, he: לביבה | לביבות, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
+    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos | bunyol | bunyols, fr: beignet salé | fritot, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα | πιταρούδια | φαβοκεφτές, ar: فطائر مقلية, he: לביבה | לביבות, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
 
   dumpling:
     course: starter
@@ -508,7 +508,7 @@ dishes:
     defining: baguette 90, garlic 4
     usual: butter 22, soybean oil 2
     occasional: parmesan, mozzarella
-    names: { en: garlic toast | garlic baguette, es: pan de ajo, fr: pain à l'ail, de: knoblauchbrot | pizzabrot | kräuterbaguette, pt: pão de alho, nl: knoflookbrood | lookbrood, sv: vitlöksbröd, pl: pieczywo czosnkowe, cs: česneková bageta, ru: чесночный хлеб, bg: чеснов хляб, el: σκορδόψωμο, ar: خبز بالثوم, he: לחם שום, hi: गार्लिक ब्रेड, th: ขนมปังกระเทียม, vi: bánh mì bơ tỏi | bánh mỳ bơ tỏi | bánh mì nướng bơ tỏi, zh: 蒜香面包 | 蒜蓉包, ja: ガーリックトースト, ko: 마늘빵 | 마늘바게트 | 갈릭브레드 | 갈릭바게트 | 마늘토스트, uk: часниковий хліб, tr: sarımsaklı ekmek }
+    names: { en: garlic toast | garlic baguette, es: pan de ajo, fr: pain à l'ail | préfou, de: knoblauchbrot | pizzabrot | kräuterbaguette, pt: pão de alho, nl: knoflookbrood | lookbrood, sv: vitlöksbröd, pl: pieczywo czosnkowe, cs: česneková bageta, ru: чесночный хлеб, bg: чеснов хляб, el: σκορδόψωμο, ar: خبز بالثوم, he: לחם שום, hi: गार्लिक ब्रेड, th: ขนมปังกระเทียม, vi: bánh mì bơ tỏi | bánh mỳ bơ tỏi | bánh mì nướng bơ tỏi, zh: 蒜香面包 | 蒜蓉包, ja: ガーリックトースト, ko: 마늘빵 | 마늘바게트 | 갈릭브레드 | 갈릭바게트 | 마늘토스트, uk: часниковий хліб, tr: sarımsaklı ekmek }
 
   bread basket:
     course: side

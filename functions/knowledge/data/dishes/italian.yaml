@@ -172,7 +172,7 @@ dishes:
     defining: bread 75, tomato 150
     usual: cucumber 50, red onion 22, olive oil 22, wine vinegar 9, basil 3, salt 0.5
     occasional: anchovy
-    names: { he: פנצנלה }
+    names: { he: פנצנלה, it: cialledda | acquasale }
 
   bagna cauda:
     course: starter
@@ -401,7 +401,7 @@ dishes:
     defining: spaghetti 230, mussel 50, shrimp 55
     usual: clam 35, squid 50, tomato 80, olive oil 22, white wine 30, garlic 5
     occasional: fish stock
-    names: { en: seafood pasta | seafood linguine | pescatore, it: allo scoglio | spaghetti ai frutti di mare | pescatora | scoglio, zh: 海鲜意面, ja: ペスカトーレ, ko: 해물파스타 }
+    names: { en: seafood pasta | seafood linguine | pescatore, it: allo scoglio | spaghetti ai frutti di mare | pescatora | scoglio | spaghetti alla scogliera | spaghetti al cartoccio | spaghetti tutto mare | linguine al cartoccio, zh: 海鲜意面, ja: ペスカトーレ, ko: 해물파스타 }
 
   pasta al pesto:
     course: main
@@ -963,6 +963,7 @@ dishes:
     english: florentine tripe sandwich
     defining: tripe 140, bread roll 85
     usual: italian green sauce 22
+    names: { it: pani ca meusa | pane con la milza }
 
   fegato alla veneziana:
     course: main
@@ -1386,7 +1387,7 @@ dishes:
     defining: mussel 120, breadcrumbs 28
     usual: olive oil 14, pecorino 8, garlic 2, parsley 2
     occasional: egg
-    names: { it: cozze arraganate | cozze al gratin }
+    names: { it: cozze arraganate | cozze al gratin, fr: moules farcies }
 
   sformato:
     course: starter
@@ -1424,7 +1425,7 @@ dishes:
     english: breaded mozzarella balls
     defining: mozzarella 100, breading 42
     usual: vegetable oil 16
-    names: { it: mozzarelline panate | mozzarelline impanate | mozzarella fritta | ciliegine fritte, cs: smažená mozzarella }
+    names: { it: mozzarelline panate | mozzarelline impanate | mozzarella fritta | ciliegine fritte | stick di mozzarella, cs: smažená mozzarella }
 
   sciatt:
     course: starter
@@ -1440,7 +1441,7 @@ dishes:
     defining: pizza dough 120
     usual: vegetable oil 20
     occasional: anchovy
-    names: { it: pittule | pettule | crispelle | pasta cresciuta | sgabei | ficattole }
+    names: { it: pittule | pettule | crispelle | pasta cresciuta | sgabei | ficattole | zeppolelle | pastacresciute | pastecresciute | frisceu | alghe fritte }
 
   montanara:
     course: starter
@@ -1629,7 +1630,7 @@ dishes:
     main: vegetable
     english: battered vegetables
     usual: vegetable 160, batter 55, vegetable oil 24, salt 1
-    names: { it: fritto di verdure | fritto vegetale }
+    names: { it: fritto di verdure | fritto vegetale | salvia fritta }
 
   carciofi fritti:
     like: verdure fritte
@@ -1927,3 +1928,33 @@ dishes:
     usual: olive 15, pine nut 8, raisin 8, anchovy 5
     occasional: breadcrumbs
     names: { it: scarola alla napoletana | scarola imbottita }
+
+  zuppa gallurese:
+    course: main
+    english: baked bread, broth and cheese
+    defining: bread 110, pecorino 60, beef stock 180
+    usual: cheese 40
+    names: { it: suppa cuata }
+
+  carciofi ripieni:
+    course: starter
+    english: stuffed artichokes
+    defining: artichoke 180
+    usual: breadcrumbs 25, pecorino 15, egg 15, olive oil 12
+    occasional: anchovy, pine nut
+    names: { it: carciofi imbottiti }
+
+  verdure gratinate:
+    course: side
+    method: baked
+    english: vegetables baked with breadcrumbs
+    defining: zucchini 70, tomato 70, eggplant 60
+    usual: breadcrumbs 22, parmesan 10, olive oil 14
+    names: { it: verdure al gratin }
+
+  scampi gratinati:
+    course: starter
+    method: baked
+    english: langoustines baked with breadcrumbs
+    defining: langoustine 130
+    usual: breadcrumbs 20, olive oil 12, parmesan 6

@@ -133,3 +133,10 @@ dishes:
     defining: perch 140, beer batter 55, vegetable oil 16
     usual: tartar sauce 35
     names: { de: eglichnusperli | fischchnusperli | egliknusperli | zanderknusperli | felchenknusperli }
+
+  älplerrösti:
+    course: main
+    english: rösti with bacon, cheese and egg
+    defining: rösti 260
+    usual: alpine cheese 50, bacon 30, egg 50
+    names: { de: sennenrösti }

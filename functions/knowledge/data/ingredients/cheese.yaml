@@ -32,7 +32,7 @@ pecorino:
   per100g: { kcal: 387, protein: 31.8, carb: 3.6, fat: 26.9, fibre: 0, sugar: 0.7, sodium: 1433 }
   tags: [rennet]
   serving: 15
-  names: { en: pecorino romano | romano | romano cheese | pecorino sardo | cacio, it: pecorino | cacio | maiorchino | fossa | conciato romano | moliterno | gregoriano, ru: пекорино, uk: пекоріно, bg: пекорино, el: πεκορίνο, ar: بيكورينو, he: פקורינו | פיקורינו, zh: 佩科里诺, ja: ペコリーノ, ko: 페코리노 }
+  names: { en: pecorino romano | romano | romano cheese | pecorino sardo | cacio, it: pecorino | cacio | maiorchino | fossa | conciato romano | moliterno | gregoriano | alla pecorara, ru: пекорино, uk: пекоріно, bg: пекорино, el: πεκορίνο, ar: بيكورينو, he: פקורינו | פיקורינו, zh: 佩科里诺, ja: ペコリーノ, ko: 페코리노 }
 
 mozzarella:
   is: cheese

@@ -47,7 +47,7 @@ tuna:
   usda: 172006
   per100g: { kcal: 130, protein: 29.2, carb: 0, fat: 0.6, fibre: 0, sugar: 0, sodium: 54 }
   serving: 120
-  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra | facera | mormo | contramormo | galete | atún listado | sangacho | tonyina, fr: thon | germon | albacore, it: tonno | mosciame | alalunga | buzzonaglia | tarantello | tonnina, de: thunfisch | tunfisch | thon | thun, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה | מגורו | מאגורו, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
+  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra | facera | mormo | contramormo | galete | atún listado | sangacho | tonyina, fr: thon | germon | albacore, it: tonno | mosciame | alalunga | buzzonaglia | tarantello | tonnina | alla tonnara, de: thunfisch | tunfisch | thon | thun, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה | מגורו | מאגורו, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
 
 canned tuna:
   is: tuna
@@ -120,7 +120,7 @@ anchovy:
   per100g: { kcal: 210, protein: 28.9, carb: 0, fat: 9.7, fibre: 0, sugar: 0, sodium: 3668 }
   role: topping
   serving: 15
-  names: { en: anchovies | anchovy fillet | anchovy paste | white anchovy | alici | gentleman's relish | nethili | natholi | boquerones | acciughe | cantabrian anchovy | ortiz anchovy | anchoa | patum peperium, es: anchoa | anchoas | boquerón | boquerones | bocarte | bocartes | antxoa | antxoas | seitons | anxova | anxoves, fr: anchois, it: acciuga | acciughe | alici | sardoni | cetarese | alla cetarese | pasta d'acciughe | pasta di acciughe, de: sardelle | sardellen | anchovis | gavros, pt: anchova | biqueirão | aliche | manjuba, nl: ansjovis, sv: ansjovis | sardeller, pl: anchois | sardela, cs: ančovičky | sardel, ru: анчоус | хамса, uk: анчоус | хамса, bg: аншоа | хамсия, el: αντζούγια | αντσούγια | γαύρος | γάβρος, tr: hamsi | ançüez, ar: أنشوجة | أنشوفة, he: אנשובי, hi: एंकोवी, th: แอนโชวี่ | ปลากะตัก, vi: cá cơm, id: ansovi, ms: ikan ansovi, zh: 凤尾鱼 | 鳀鱼 | 银鱼柳, ja: アンチョビ | カタクチイワシ, ko: 앤초비 | 안초비 | 엔초비 | 디포리 }
+  names: { en: anchovies | anchovy fillet | anchovy paste | white anchovy | alici | gentleman's relish | nethili | natholi | boquerones | acciughe | cantabrian anchovy | ortiz anchovy | anchoa | patum peperium, es: anchoa | anchoas | boquerón | boquerones | bocarte | bocartes | antxoa | antxoas | seitons | anxova | anxoves, fr: anchois, it: acciuga | acciughe | alici | sardoni | cetarese | alla cetarese | pasta d'acciughe | pasta di acciughe | anciova, de: sardelle | sardellen | anchovis | gavros, pt: anchova | biqueirão | aliche | manjuba, nl: ansjovis, sv: ansjovis | sardeller, pl: anchois | sardela, cs: ančovičky | sardel, ru: анчоус | хамса, uk: анчоус | хамса, bg: аншоа | хамсия, el: αντζούγια | αντσούγια | γαύρος | γάβρος, tr: hamsi | ançüez, ar: أنشوجة | أنشوفة, he: אנשובי, hi: एंकोवी, th: แอนโชวี่ | ปลากะตัก, vi: cá cơm, id: ansovi, ms: ikan ansovi, zh: 凤尾鱼 | 鳀鱼 | 银鱼柳, ja: アンチョビ | カタクチイワシ, ko: 앤초비 | 안초비 | 엔초비 | 디포리 }
 
 dried anchovy:
   is: anchovy
@@ -134,7 +134,7 @@ herring:
   usda: 175117
   per100g: { kcal: 203, protein: 23, carb: 0, fat: 11.6, fibre: 0, sugar: 0, sodium: 115 }
   serving: 100
-  names: { en: matjes | rollmop | pickled herring | nishin | kohada | sild, es: arenque, fr: hareng, it: aringa | aringhe, de: hering | matjes | rollmops | bismarckhering, pt: arenque, nl: haring | maatjes | hollandse nieuwe | panharing, sv: sill | strömming | matjessill | matjesill, pl: śledź | śledzie | śledzia | śledziowy | śledzik | matias | rolmopsy | rolmops, cs: sleď | sledě | matjes | zavináč | matesy | mates | matjesy, ru: сельдь | селёдка | селёдочка | салака, uk: оселедець | оселедця | оселедцем | оселедчик, bg: херинга | карагьоз, el: ρέγγα | ρέγκα, tr: ringa, ar: رنجة, he: הרינג | דג מלוח | מטיאס, hi: हेरिंग, th: ปลาเฮอริ่ง, vi: cá trích | trích ép trứng | cá trích ép trứng, id: ikan haring, ms: ikan hering, zh: 鲱鱼, ja: にしん | ニシン | 鰊 | こはだ | コハダ | 小肌 | かずのこ | 子持ち昆布 | ままかり | コノシロ, ko: 청어 | 전어 | 과메기 | 밴댕이 }
+  names: { en: matjes | rollmop | pickled herring | nishin | kohada | sild, es: arenque, fr: hareng, it: aringa | aringhe, de: hering | matjes | rollmops | bismarckhering | schwedenhappen | dillhappen, pt: arenque, nl: haring | maatjes | hollandse nieuwe | panharing, sv: sill | strömming | matjessill | matjesill, pl: śledź | śledzie | śledzia | śledziowy | śledzik | matias | rolmopsy | rolmops, cs: sleď | sledě | matjes | zavináč | matesy | mates | matjesy, ru: сельдь | селёдка | селёдочка | салака, uk: оселедець | оселедця | оселедцем | оселедчик, bg: херинга | карагьоз, el: ρέγγα | ρέγκα, tr: ringa, ar: رنجة, he: הרינג | דג מלוח | מטיאס, hi: हेरिंग, th: ปลาเฮอริ่ง, vi: cá trích | trích ép trứng | cá trích ép trứng, id: ikan haring, ms: ikan hering, zh: 鲱鱼, ja: にしん | ニシン | 鰊 | こはだ | コハダ | 小肌 | かずのこ | 子持ち昆布 | ままかり | コノシロ, ko: 청어 | 전어 | 과메기 | 밴댕이 }
 
 kipper:
   is: herring
@@ -594,7 +594,7 @@ smoked fish:
   usda: 26100190
   per100g: { kcal: 116, protein: 25.2, carb: 0, fat: 1, fibre: 0, sugar: 0, sodium: 763 }
   serving: 80
-  names: { en: smoked whitefish | tinapa, es: ahumados, fr: poisson fumé, de: räucherfisch, nl: gerookte vis, ru: балык, id: ikan asap, ms: ikan salai, zh: 熏鱼, bg: пушена риба, cs: uzenáč, pl: ryba wędzona }
+  names: { en: smoked whitefish | tinapa, es: ahumados, fr: poisson fumé, de: räucherfisch | räucherplatte, nl: gerookte vis, ru: балык, id: ikan asap, ms: ikan salai, zh: 熏鱼, bg: пушена риба, cs: uzenáč, pl: ryba wędzona }
 
 fish maw:
   is: fish

@@ -102,7 +102,7 @@ diane sauce:
   defining: cream 38
   usual: beef stock 28, mushroom 18, brandy 5, butter 5, dijon mustard 3, worcestershire sauce 3
   occasional: wheat flour
-  names: { fr: sauce diane }
+  names: { fr: sauce diane, pt: à diana }
 
 savoury sabayon:
   role: sauce
@@ -427,6 +427,7 @@ thermidor sauce:
   defining: cream 45, gruyère 16
   usual: bechamel 26, egg yolk 6, dijon mustard 3, brandy 4
   occasional: shellfish stock
+  names: { pt: newburg | à newburg }
 
 louie garnish:
   role: topping

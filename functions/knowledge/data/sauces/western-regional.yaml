@@ -106,7 +106,7 @@ florentine sauce:
   serving: 90
   defining: spinach 38
   usual: cream 28, milk 20, parmesan 7, butter 4, wheat flour 3, salt 0.5
-  names: { en: florentine | spinach cream sauce, fr: à la florentine, de: florentiner art | spinatsauce | spinatsoße | florentin, cs: po florentinsku, pl: po florencku, bg: по флорентински, ru: по-флорентийски, es: a la florentina }
+  names: { en: florentine | spinach cream sauce, fr: à la florentine, de: florentiner art | spinatsauce | spinatsoße | florentin, cs: po florentinsku, pl: po florencku, bg: по флорентински, ru: по-флорентийски, es: a la florentina, pt: à fiorentina }
 
 cumberland sauce:
   role: sauce
@@ -740,3 +740,35 @@ rucola e scaglie:
   english: arugula and shaved cheese
   defining: arugula 20, grana padano 15
   names: { it: rughetta e scaglie }
+
+sugo di mare:
+  role: sauce
+  serving: 130
+  english: seafood sauce
+  defining: tomato sauce 60
+  usual: seafood 60, white fish 15, olive oil 8
+  names: { it: alla bucaniera | alla corsara | del pirata | alla pirata | del marinaio | alla scogliera | alla viareggina | alla chioggiotta | tutto mare | alla lampara }
+
+busara:
+  role: sauce
+  serving: 110
+  english: langoustine and tomato sauce
+  defining: tomato sauce 60
+  usual: langoustine 50, breadcrumbs 5, white wine 10, olive oil 8
+  names: { it: alla busara | alla busera }
+
+sugo di acciughe:
+  role: sauce
+  serving: 90
+  english: anchovy, olive and caper sauce
+  defining: tomato sauce 70
+  usual: anchovy 8, olive 10, caper 4
+  occasional: breadcrumbs, pine nut
+  names: { it: alla gaetana | alla siracusana | alla sangiovanniello | alla sangiovannello }
+
+carlofortina:
+  role: sauce
+  serving: 90
+  english: tuna and pesto sauce
+  defining: tuna 45, pesto 20, cherry tomato 35
+  names: { it: alla carlofortina }
