@@ -45,6 +45,8 @@ describe('endings', () => {
     ['cs: Polévky > Frankfurtská', 'gluten'],
     ['uk: Млинці зі сметаночкою', 'dairy'],
     ['ru: Картошка с креветочками', 'shellfish'],
+    ['ru: Гречка с молоком', 'dairy -fish'],
+    ['ru: Молоки жареные', 'fish'],
   ]);
 });
 
@@ -85,5 +87,7 @@ describe('descriptions written as prose', () => {
     ['ru: Пицца Маргарита :: Есть также безглютеновая', 'gluten'],
     ['el: Μακαρονάδα :: Ζητήστε τη και χωρίς γλουτένη', 'gluten'],
     ['pl: Pizza :: Może być bezglutenowa', 'gluten'],
+    ['cs: Pizza :: také bezlepková', 'gluten'],
+    ['bg: Пица :: може и без глутен', 'gluten'],
   ]);
 });

@@ -46,7 +46,9 @@ words:
   add: příplatek navíc
   of: z ze od dle
   not: není nelze
-  on request: na-přání možnost možno lze varianta na-vyžádání
+  on request: >-
+    na-přání možnost možno lze varianta na-vyžádání může můžete můžeme verze k-dispozici zeptejte
+    na-požádání
   lactose: laktóza
   vague: dne dle-denní-nabídky tajný překvapení fantazie královský tajemný tajemství překvapením
   vegan: veganský pro-vegany
@@ -138,6 +140,7 @@ words:
   crusted: krusta krustě krustička
   triple: trojitý
   stir-fried: z-woku ve-woku
+  hedge: také též rovněž
   filler: >-
     aby akce akční aktuální aljašský alobal alpský americana ano arabský argentinský aromatický asi
     atlantický australský autentický až babiččin báječný balení balíček balné bangkok barevný barva
@@ -171,21 +174,21 @@ words:
     lusky luxusní lůžko lžíce má mafioso mají maldonský maličký mám máme maminčin masitý maštěný
     maxi mě medailonky mega měkký mělněný menší měsíc měsíčky měsíční město mexicana mezi mikro
     milano milovník mini minimálně minuta mírně miska místní mít mix mixovaný ml mladý mlékárna mls
-    mlynářský množství modena moderní modrý moje moravský mražený můj musí musíte může můžete my
-    myslivecký na-výběr nabídneme nabízí nabízíme nad nádech nadýchaný nahoře nahrubo najdete
-    najemno naklepaný nakonec nakrájený naložený námi namíchám namíchaný nápad napište napoli
-    například napůl nasekaný naservírovaný nastrouhaný náš naše našeho naší našich natrhaný natur
-    navrch název neboli něco neděle nej nejjemnější nejlepší nejmenší nejoblíbenější
-    nejprodávanější nejprve největší nejvyšší nejžádanější někdy několik neobvyklý neodolatelný
-    neperlivý neslazený netradiční nevšední nezaměnitelný než nikdy nilský nízký normál norský
-    novinka novohradský novozélandský nový ø oba obal občas obdržíte obecný oběd obědovému obědový
-    objednat objednávat objednávka objednejte objem oblast oblíbený obloha obložený obrovský obří
-    obsahující obsluha obvykle obyčejný ocásek odebíráme odleželý odpoledne oheň ohřátý ochucený
-    ochutnávka ochutnejte okolí okořeněný okraj okraje olomoucký omezený on ona oni opepřený opět
-    opravdový opravdu opražený oranžový orestovaný orientální originál originální oslava osmažený
-    osobitý osolený ostravská osvědčený osvěží osvěžující ošatka ozdoba ozdobený padrino pak pálený
-    palermo panenský panský pánvička pár party párty pařený pasírovaný pastýřská pátek patří pec
-    pečeme pečlivě pekáček pekárna pekař peking perfektní perlivý pestrý picante piccante pivovar
+    mlynářský množství modena moderní modrý moje moravský mražený můj musí musíte my myslivecký
+    na-výběr nabídneme nabízí nabízíme nad nádech nadýchaný nahoře nahrubo najdete najemno
+    naklepaný nakonec nakrájený naložený námi namíchám namíchaný nápad napište napoli například
+    napůl nasekaný naservírovaný nastrouhaný náš naše našeho naší našich natrhaný natur navrch
+    název neboli něco neděle nej nejjemnější nejlepší nejmenší nejoblíbenější nejprodávanější
+    nejprve největší nejvyšší nejžádanější někdy několik neobvyklý neodolatelný neperlivý neslazený
+    netradiční nevšední nezaměnitelný než nikdy nilský nízký normál norský novinka novohradský
+    novozélandský nový ø oba obal občas obdržíte obecný oběd obědovému obědový objednat objednávat
+    objednávka objednejte objem oblast oblíbený obloha obložený obrovský obří obsahující obsluha
+    obvykle obyčejný ocásek odebíráme odleželý odpoledne oheň ohřátý ochucený ochutnávka ochutnejte
+    okolí okořeněný okraj okraje olomoucký omezený on ona oni opepřený opět opravdový opravdu
+    opražený oranžový orestovaný orientální originál originální oslava osmažený osobitý osolený
+    ostravská osvědčený osvěží osvěžující ošatka ozdoba ozdobený padrino pak pálený palermo
+    panenský panský pánvička pár party párty pařený pasírovaný pastýřská pátek patří pec pečeme
+    pečlivě pekáček pekárna pekař peking perfektní perlivý pestrý picante piccante pivovar
     pivovarský plátkový plech plechovka plný plzeňský pobyt poctivý pod podává podáváme podávaný
     podklad podkrkonošský podle podlévaný podzim podzimní pohořelický pocházející pochopení
     pochoutka pochutnejte pokapaný pokrytý polední polednímu politý polosladké polosuché polovina
@@ -210,22 +213,22 @@ words:
     studentský stůl styl suchý super surovina svačina sváteční svátky svatomartinský svět světlý
     svěží svinutý svoje svůj sypaný sytý šálek šéf šéfkuchař šéfkuchaře široký šlehaný špalíček
     špalík španělský špetka špičatý špičková špičkové špičkový špikovaný šťavnatý štědrý šumavský
-    švédský švýcarský tác táhlý tak také takový takže talířek tato tažený tě tečka tedy těchto
-    tekutý telete téměř ten tence tenký tento teplota teprve terč těšit této texas těžký
-    tichomořský tip tmavý to točený tohoto tomu top torino toscana toskánský toto tradice tradiční
-    trampský trochu tropický trouba troubě třeboňský třený tuk tuky tvar tvarovaný tvoje tvořený
-    tvoří tvrdý tvůj ty týden týdenní tygří typ typický tyrolský tyto u ubrousek udělaný udírna
-    uhlí ukončený umí unikátní upečený úprava upravený uprostřed určený uruguayský ušlehaný úterý
-    utřený uvedený uveďte uvnitř už úžasný užijte váha valašský vám vánoční variace vaříme vás váš
-    vcelku včera večer večeře vedle velice velikán velikonoční velikost velmi venezia venkovský
-    verona vesnický větší vhodný více vídeňský víkend víkendový vláčný vlastně vlastní vlčí vnitřní
-    volba volitelný volný voňavý voní vonný vratný vrchní vrstva vrstvený však vše všechen všechny
-    všem vůně vy výběr výběrový vyberte vybíráme výborný vybraný vybrat vydatný vyhlášený
-    vyhledávaný výhodný vychlazený východní vychutnejte výjimečný vykostěný vykoštěný vyladěný
-    vylepši vynikající vyráběný výrazný výroba vyrobený vysoký výtečný vytříbený vytvořený vyvážený
-    vyzkoušejte vyzrálý vždy xl xxl za zabalený zahrada zahrádky zahradní zahraniční zahrnuje
-    zahrnující zahřeje zajímavý zakápnutý zákazník základ základní zalijeme zalitý záloha
-    zálohovaná zámecký zamíchaný západní zároveň zase zasytí zauzený zavinutý zážitek zbojnický
-    zcela zdarma zde zdobení zdobený zdobíme zdravý země zeptejte zima zimní získáte zjemněný
-    zkuste zlatavý zlatý znamenitý známý znovu způsob zrající zralý zredukovaný zrno zveme zvlášť
-    zvláštní zvol zvolit zvolte zvýhodněný žádaný žádný že
+    švédský švýcarský tác táhlý tak takový takže talířek tato tažený tě tečka tedy těchto tekutý
+    telete téměř ten tence tenký tento teplota teprve terč těšit této texas těžký tichomořský tip
+    tmavý to točený tohoto tomu top torino toscana toskánský toto tradice tradiční trampský trochu
+    tropický trouba troubě třeboňský třený tuk tuky tvar tvarovaný tvoje tvořený tvoří tvrdý tvůj
+    ty týden týdenní tygří typ typický tyrolský tyto u ubrousek udělaný udírna uhlí ukončený umí
+    unikátní upečený úprava upravený uprostřed určený uruguayský ušlehaný úterý utřený uvedený
+    uveďte uvnitř už úžasný užijte váha valašský vám vánoční variace vaříme vás váš vcelku včera
+    večer večeře vedle velice velikán velikonoční velikost velmi venezia venkovský verona vesnický
+    větší vhodný více vídeňský víkend víkendový vláčný vlastně vlastní vlčí vnitřní volba volitelný
+    volný voňavý voní vonný vratný vrchní vrstva vrstvený však vše všechen všechny všem vůně vy
+    výběr výběrový vyberte vybíráme výborný vybraný vybrat vydatný vyhlášený vyhledávaný výhodný
+    vychlazený východní vychutnejte výjimečný vykostěný vykoštěný vyladěný vylepši vynikající
+    vyráběný výrazný výroba vyrobený vysoký výtečný vytříbený vytvořený vyvážený vyzkoušejte
+    vyzrálý vždy xl xxl za zabalený zahrada zahrádky zahradní zahraniční zahrnuje zahrnující
+    zahřeje zajímavý zakápnutý zákazník základ základní zalijeme zalitý záloha zálohovaná zámecký
+    zamíchaný západní zároveň zase zasytí zauzený zavinutý zážitek zbojnický zcela zdarma zde
+    zdobení zdobený zdobíme zdravý země zima zimní získáte zjemněný zkuste zlatavý zlatý znamenitý
+    známý znovu způsob zrající zralý zredukovaný zrno zveme zvlášť zvláštní zvol zvolit zvolte
+    zvýhodněný žádaný žádný že
