@@ -25,7 +25,7 @@ dishes:
     pieces: 2
     usual: pork 180, pita 75, tzatziki 48, tomato 35, onion 18, olive oil 10, oregano 0.5
     occasional: mustard
-    names: { de: suflaki, ru: сувлаки, bg: сувлаки, el: σουβλάκι | καλαμάκι | κοντοσούβλι, ja: スブラキ, ko: 수블라키 }
+    names: { de: suflaki, ru: сувлаки, bg: сувлаки, el: σουβλάκι | καλαμάκι | κοντοσούβλι, ja: スブラキ, ko: 수블라키, he: סובלאקי }
 
   moussaka:
     course: main

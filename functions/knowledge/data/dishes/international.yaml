@@ -228,7 +228,7 @@ dishes:
     defining: batter 70
     usual: vegetable 90, vegetable oil 20
     occasional: cheese
-    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos | bunyol | bunyols, fr: beignet salé | fritot, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα | πιταρούδια | φαβοκεφτές, ar: فطائر مقلية, he: לביבה | לביבות, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
+    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos | bunyol | bunyols, fr: beignet salé | fritot, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα | πιταρούδια | φαβοκεφτές, ar: فطائر مقلية, he: לביבה | לביבות | עירוק | ערוק, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
 
   dumpling:
     course: starter
@@ -355,7 +355,7 @@ dishes:
     defining: potato 230
     usual: vegetable oil 21, paprika 1
     occasional: wheat flour
-    names: { en: wedges | jojos, es: patatas gajo | papas gajo | patatas de luxe | patatas deluxe, de: kartoffelecken | kartoffelspalten | country potatoes | westernkartoffeln, pt: batata rústica, nl: aardappelpartjes, sv: klyftpotatis, pl: łódeczki ziemniaczane, cs: americké brambory | usa brambory | ameriky, ru: картофель по-деревенски | картофельные дольки | айдахо | картофель айдахо, uk: картопля по-селянськи, bg: картофи уеджис | уеджис | уеджес | селски картофи, zh: 薯角, ko: 웨지감자 | 웨지, ms: wedges, tr: elma dilim patates | elma dilimi patates, ar: ودجز | ويدجز | ودجيز, he: פוטטוס | פוטטוז, hi: वेजेस, el: κυδωνάτες }
+    names: { en: wedges | jojos, es: patatas gajo | papas gajo | patatas de luxe | patatas deluxe, de: kartoffelecken | kartoffelspalten | country potatoes | westernkartoffeln, pt: batata rústica, nl: aardappelpartjes, sv: klyftpotatis, pl: łódeczki ziemniaczane, cs: americké brambory | usa brambory | ameriky, ru: картофель по-деревенски | картофельные дольки | айдахо | картофель айдахо, uk: картопля по-селянськи, bg: картофи уеджис | уеджис | уеджес | селски картофи, zh: 薯角, ko: 웨지감자 | 웨지, ms: wedges, tr: elma dilim patates | elma dilimi patates, ar: ودجز | ويدجز | ودجيز, he: פוטטוס | פוטטוז, hi: वेजेस, el: κυδωνάτες | πατάτες κάντρι }
 
   mashed potatoes:
     course: side

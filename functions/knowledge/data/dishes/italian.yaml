@@ -1032,7 +1032,7 @@ dishes:
     course: dessert
     defining: ice cream 95, espresso 35
     occasional: amaretto, amaretti
-    names: { it: affogato al caffè, ru: аффогато | гляссе | глясе, zh: 阿芙佳朵, ja: アフォガート, ko: 아포가토, th: อัฟโฟกาโต้, tr: affagato }
+    names: { it: affogato al caffè, ru: аффогато | гляссе | глясе, zh: 阿芙佳朵, ja: アフォガート, ko: 아포가토, th: อัฟโฟกาโต้, tr: affagato, he: אפוגטו }
 
   semifreddo:
     course: dessert

@@ -551,7 +551,7 @@ potato chips:
   per100g: { kcal: 532, protein: 6.4, carb: 53.8, fat: 34, fibre: 3.1, sugar: 0.3, sodium: 527 }
   tags: [processed, seedOil]
   serving: 40
-  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια, tr: cips, ar: شيبس | تشيبس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 }
+  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια | τσιπς, tr: cips, ar: شيبس | تشيبس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 }
 
 popcorn:
   is: corn

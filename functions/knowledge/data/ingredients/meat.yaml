@@ -6,7 +6,7 @@ meat:
   tags: [meat]
   role: protein
   serving: 150
-  names: { en: mixed meat | assorted meats | meaty | meat lovers | gosht | daging | niku, es: carne | carnes, fr: viande, it: carne | carni, de: fleisch | fleischeinlage, pt: carne, nl: vlees | yuk | joek, sv: kött, pl: mięso | mięsny | mięsem, cs: maso | masový | masem, ru: мясо | мясной | гушт, uk: м'ясо | м'ясний, bg: месо | месен | меса, el: κρέας | κρεατικά | κρεατο | κρέατος, tr: et | etli | eti, ar: لحم | لحمة | لحوم | هبرة | راس عصفور, he: בשר | בשרים, hi: मांस | मीट | गोश्त, th: เนื้อสัตว์, vi: thịt, id: daging, ms: daging campur, zh: 肉 | 肉类 | 肉多多 | 肉肉多多, ja: 肉 | ミート | お肉, ko: 고기 | 미트 | 육류 | 순살코기 }
+  names: { en: mixed meat | assorted meats | meaty | meat lovers | gosht | daging | niku, es: carne | carnes, fr: viande, it: carne | carni, de: fleisch | fleischeinlage, pt: carne, nl: vlees | yuk | joek, sv: kött, pl: mięso | mięsny | mięsem, cs: maso | masový | masem, ru: мясо | мясной | гушт, uk: м'ясо | м'ясний, bg: месо | месен | меса, el: κρέας | κρεατικά | κρεατο | κρέατος, tr: et | etli | eti, ar: لحم | لحمة | لحوم | هبرة | راس عصفور, he: בשר | בשרים | בשרי, hi: मांस | मीट | गोश्त, th: เนื้อสัตว์, vi: thịt, id: daging, ms: daging campur, zh: 肉 | 肉类 | 肉多多 | 肉肉多多, ja: 肉 | ミート | お肉, ko: 고기 | 미트 | 육류 | 순살코기 }
 
 red meat:
   is: meat

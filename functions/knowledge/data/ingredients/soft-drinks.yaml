@@ -69,7 +69,7 @@ herbal tea:
   per100g: { kcal: 1, protein: 0, carb: 0.2, fat: 0, fibre: 0, sugar: 0, sodium: 1 }
   role: drink
   serving: 250
-  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea | milk thistle | chrysanthemum, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille | tilleul | verveine-menthe, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte | kamomill | älggräs, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка | ройбос | ройбуш, uk: трав'яний чай, bg: билков чай | лайка, el: χαμομήλι | τσάι του βουνού | αφέψημα, tr: bitki çayı | ıhlamur | oralet, ar: بابونج | زهورات | ينسون | يانسون مغلي, he: חליטה | קמומיל | חליטת צמחים, hi: हर्बल टी, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶, ja: ハーブティー | カモミール | ルイボス, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
+  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea | milk thistle | chrysanthemum, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille | tilleul | verveine-menthe, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte | kamomill | älggräs, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка | ройбос | ройбуш, uk: трав'яний чай, bg: билков чай | лайка, el: χαμομήλι | τσάι του βουνού | αφέψημα, tr: bitki çayı | ıhlamur | oralet | kış çayı, ar: بابونج | زهورات | ينسون | يانسون مغلي, he: חליטה | קמומיל | חליטת צמחים, hi: हर्बल टी, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶, ja: ハーブティー | カモミール | ルイボス, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
 
 yerba mate:
   usda: 92306000
@@ -214,13 +214,13 @@ lemon-lime soda:
   is: soda
   usda: 173205
   per100g: { kcal: 41, protein: 0.1, carb: 10.4, fat: 0, fibre: 0, sugar: 10.4, sodium: 10 }
-  names: { en: sprite | 7up | 7 up | seven up | sierra mist | mountain dew | mtn dew | limca | lemon soda | bitter lemon, it: gassosa, ru: спрайт, uk: спрайт, bg: спрайт, el: γκαζόζα, tr: gazoz, ar: سبرايت | سفن أب, he: ספרייט | סבן אפ, th: สไปรท์, zh: 雪碧 | 七喜 | 柠七 | 冻柠七 | 咸柠七, ja: サイダー | スプライト, ko: 사이다 | 스프라이트, fr: diabolo }
+  names: { en: sprite | 7up | 7 up | seven up | sierra mist | mountain dew | mtn dew | limca | lemon soda | bitter lemon, it: gassosa, ru: спрайт, uk: спрайт, bg: спрайт, el: γκαζόζα | σπράιτ, tr: gazoz, ar: سبرايت | سفن أب, he: ספרייט | סבן אפ, th: สไปรท์, zh: 雪碧 | 七喜 | 柠七 | 冻柠七 | 咸柠七, ja: サイダー | スプライト, ko: 사이다 | 스프라이트, fr: diabolo }
 
 orange soda:
   is: soda
   usda: 92410510
   per100g: { kcal: 40, protein: 0.1, carb: 10.1, fat: 0, fibre: 0, sugar: 9, sodium: 9 }
-  names: { en: fanta | orangina | mirinda | aranciata | sunkist | orangeade, it: aranciata, ru: фанта, uk: фанта, bg: фанта, el: πορτοκαλάδα, ar: فانتا | ميرندا, he: פאנטה, th: แฟนต้า, zh: 芬达 | 美年达, ja: ファンタ, ko: 환타, nl: fernandes | sinas }
+  names: { en: fanta | orangina | mirinda | aranciata | sunkist | orangeade, it: aranciata, ru: фанта, uk: фанта, bg: фанта, el: πορτοκαλάδα | φάντα, ar: فانتا | ميرندا, he: פאנטה | מירינדה, th: แฟนต้า, zh: 芬达 | 美年达, ja: ファンタ, ko: 환타, nl: fernandes | sinas }
 
 ginger ale:
   is: soda
