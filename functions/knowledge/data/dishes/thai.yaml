@@ -1216,7 +1216,7 @@ dishes:
     method: deep-fried
     defining: chicken thigh 170, pandan 2
     usual: soy sauce 10, oyster sauce 8, sesame oil 3, vegetable oil 12, sugar 6
-    names: { th: ไก่ห่อใบเตย }
+    names: { th: ไก่ห่อใบเตย, ms: ayam pandan | ayam goreng pandan }
 
   thai brown gravy:
     course: main
