@@ -243,7 +243,7 @@ words:
     luxus luzerner machen macht mag mager mahlzeit mainzer mal malerisch mallorca mama man manche
     manchmal manufaktur marchfelder markant märkisch markt marktfrisch martins maschine maxi maß
     mecklenburger mediteran mediterran medium medium-rare mega mehlig mehr mehrere mehrweg meierei
-    mein meines meist meistens meister meisterhaft meisterwerk menge mensa mensavital meran meraner
+    mein meines meist meistens meister meisterhaft meisterwerk menge mensa mensavital meraner
     metzger metzgerei mexiko miesbacher mild mindestens mineralisch minuten mischung mitnehmen
     mitsamt mittag mittags mitte mittel mittelscharf mitten mittlere mittwoch möchte möchten modern
     mögen molkerei moment monat montafoner montag morgen morgenland mosel msc mühle mühlviertler

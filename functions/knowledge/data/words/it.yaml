@@ -265,10 +265,10 @@ words:
     spolvero sposato spremitura sprigiona spuntino squisito sta stagionale stagionatura stagione
     stalla stata stato stavolta steli stella stellato stesa steso stesso stile storia storico
     straordinario strato strizzato struttura strutturato stuzzicante subito sublime successivamente
-    succoso succulento sud suggestivo suo suoi superbo superiore surgelato tagliato taglio tale
-    talvolta tannico tannino tanta tanti tanto taormina tarantino taverna tavola tavolo tazza tegame
-    tegamino teglia telefono temperatura tempo tenera tenere tenerezza teneri tenero tentacolo
-    tenuta teramano terminare terminato terra territoriale territorio terroso texano tiene tigullio
+    succoso succulento sud suggestivo suo suoi superbo superiore surgelato tagliato taglio talvolta
+    tannico tannino tanta tanti tanto taormina tarantino taverna tavola tavolo tazza tegame tegamino
+    teglia telefono temperatura tempo tenera tenere tenerezza teneri tenero tentacolo tenuta
+    teramano terminare terminato terra territoriale territorio terroso texano tiene tigullio
     tipicità tipico tipo tirato tirreno tocchetti tocco tondo tonnara topolino torinese torino torna
     toscana toscano totò tra tradizionale tradizione trafila trafilato trafilatura trapanesi trapani
     trasforma trasimeno trattoria trentino trento trevigiano tricolore trieste triestino tris trito
