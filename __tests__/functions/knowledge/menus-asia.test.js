@@ -156,7 +156,7 @@ describe('a dish whose name reads as harmless parts', () => {
     ['vi: Phở gà trộn', 'peanuts'],
   ]);
 
-  for (const line of ['id: Ubi Lapis', 'ms: Kentang Sarang', 'zh: 川味双样']) {
+  for (const line of ['id: Ubi Lapis', 'ms: Kentang Balut', 'zh: 川味双样', 'zh: 八珍冬瓜']) {
     it(line, () => assert.notEqual(factsOf(line).understood, 'full'));
   }
 });

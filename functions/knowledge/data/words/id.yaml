@@ -89,9 +89,8 @@ words:
   drinks: minuman jus kopi non-kopi wedangan
   bites: stik
   shape: >-
-    gulung kepal sarang selimut kantung bantal keranjang perahu kipas cincin kerucut tumpuk lilit
-    pasir lapis lipat jepit goyang gepeng bolong mahkota bersarang celup segitiga lonjong pelangi
-    bulat kopong loyang kocek
+    gulung kepal pasir lapis lipat jepit goyang gepeng bolong mahkota bersarang celup segitiga
+    lonjong pelangi bulat kopong loyang kocek
   filler: >-
     abang abis acara aceh ada adalah adik agak agar aja ajah aka akan akhir akhir-pekan aku alacarte
     alam alami alias alot aman aman-dikonsumsi amat ambon ambyar amis anak-anak anda andalan

@@ -77,7 +77,7 @@ words:
   breakfast: sarapan
   desserts: pencuci-mulut manisan
   drinks: minuman jus air-balang
-  shape: gulung sarang goyang tampal selimut balut lapis berlapis bunga bakul bulat kahwin susun jari berantai
+  shape: gulung balut lapis berlapis bunga bakul bulat kahwin susun jari berantai
   filler: >-
     abah abang abe acah acik ada adalah adik agak agak-agak akan akan-datang akhir aku ala-carte
     along alor-setar amat ampang anda anda-semua aneh angah antara apa apabila arahan aroma asal
