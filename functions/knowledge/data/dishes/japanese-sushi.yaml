@@ -134,7 +134,7 @@ dishes:
     defining: sushi rice 140, nori 2, avocado 30
     usual: surimi 42, cucumber 20, mayonnaise 10, sesame 3, soy sauce 6
     occasional: crab, tobiko
-    names: { en: california maki | california sushi roll, fr: california, ru: ролл калифорния | калифорния, uk: каліфорнія, zh: 加州卷, ja: カリフォルニアロール, ko: 캘리포니아롤 | 캘리포니아, th: แคลิฟอร์เนียโรล | แคลิฟอร์เนียมากิ | แคลิฟอร์เนีย, ar: كاليفورنيا رول, he: קליפורניה }
+    names: { en: california maki | california sushi roll, fr: california, ru: ролл калифорния | калифорния | калифория, uk: каліфорнія, zh: 加州卷, ja: カリフォルニアロール, ko: 캘리포니아롤 | 캘리포니아, th: แคลิฟอร์เนียโรล | แคลิฟอร์เนียมากิ | แคลิฟอร์เนีย, ar: كاليفورنيا رول, he: קליפורניה }
   spicy tuna roll:
     course: main
     pieces: 8

@@ -513,7 +513,7 @@ dishes:
     defining: wheat flour 50
     usual: water 24, salt 0.9
     occasional: sesame
-    names: { en: lavash bread | lavas | markook | saj bread, pl: lawasz, ru: лаваш, uk: лаваш, tr: lavaş | bazlama | lavaşa, ar: خبز صاج | مرقوق, he: לאפה, nl: lavas brood | lavasbrood, cs: lavaš }
+    names: { en: lavash bread | lavas | markook | saj bread, pl: lawasz, ru: лаваш | лаффа, uk: лаваш, tr: lavaş | bazlama | lavaşa, ar: خبز صاج | مرقوق, he: לאפה, nl: lavas brood | lavasbrood, cs: lavaš, el: λάφα }
   baklava:
     course: dessert
     method: baked
@@ -600,7 +600,7 @@ dishes:
     defining: semolina 38, sugar 32, butter 17
     usual: milk 70, pine nut 5
     occasional: ice cream
-    names: { tr: irmik helvası | un helvası, el: χαλβάς σιμιγδαλένιος | σιμιγδαλένιος χαλβάς }
+    names: { tr: irmik helvası | un helvası | aside | aside tatlısı, el: χαλβάς σιμιγδαλένιος | σιμιγδαλένιος χαλβάς }
   kabak tatlisi:
     course: dessert
     method: baked

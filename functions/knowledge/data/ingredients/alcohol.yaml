@@ -44,7 +44,7 @@ stout:
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   sometimes: [dairy]
-  names: { en: guinness | porter | dark beer | imperial stout | oatmeal stout | murphy's stout | dry stout, es: cerveza negra, de: schwarzbier | dunkelbier, cs: černé pivo, ru: тёмное пиво | стаут | гиннесс | портер, zh: 黑啤, ja: 黒ビール, ko: 흑맥주, bg: гинес | стаут, uk: стаут | портер, he: גינס, pt: caracu | xingu }
+  names: { en: guinness | porter | dark beer | imperial stout | oatmeal stout | murphy's stout | dry stout, es: cerveza negra, de: schwarzbier | dunkelbier, cs: černé pivo, ru: тёмное пиво | стаут | гиннесс | портер, zh: 黑啤, ja: 黒ビール, ko: 흑맥주, bg: гинес | стаут, uk: стаут | портер, he: גינס | מרפיס, pt: caracu | xingu }
 
 wheat beer:
   is: beer
@@ -360,7 +360,7 @@ whiskey:
   is: spirits
   usda: 93502000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: whisky | scotch | scotch whisky | single malt | rye whiskey | irish whiskey | jameson | johnnie walker | chivas | glenfiddich | macallan | crown royal | malt whisky | glenlivet | laphroaig | lagavulin | talisker | balvenie | glenmorangie | dewar's | famous grouse | monkey shoulder | bushmills | tullamore | canadian club | seagram's | suntory | hibiki | yamazaki | whistlepig | old overholt | sazerac rye, es: güisqui | dyc | cutty sark, fr: whisky, it: whisky, de: whisky, pt: uísque | ballantines | old parr | teachers | buchanans | natu nobilis | old eight | black label | cavalo branco, nl: whisky, sv: whisky, pl: whisky, cs: whisky, ru: виски | джемесон | джек дэниэлс | чивас, uk: віскі, bg: уиски | джеймисън | джак даниелс | джони уокър | бушмилс | джим бийм, el: ουίσκι, tr: viski, ar: ويسكي, he: וויסקי | ג'ק דניאלס | ג'ק דניאל | ג'יימסון | ג'וני ווקר, hi: व्हिस्की, th: วิสกี้, vi: rượu whisky, id: wiski, ms: wiski, zh: 威士忌 | 芝华士, ja: ウイスキー | 角瓶 | トリス | 山崎 | 白州 | 知多 | メーカーズマーク | ブラックニッカ, ko: 위스키 }
+  names: { en: whisky | scotch | scotch whisky | single malt | rye whiskey | irish whiskey | jameson | johnnie walker | chivas | glenfiddich | macallan | crown royal | malt whisky | glenlivet | laphroaig | lagavulin | talisker | balvenie | glenmorangie | dewar's | famous grouse | monkey shoulder | bushmills | tullamore | canadian club | seagram's | suntory | hibiki | yamazaki | whistlepig | old overholt | sazerac rye, es: güisqui | dyc | cutty sark, fr: whisky, it: whisky, de: whisky, pt: uísque | ballantines | old parr | teachers | buchanans | natu nobilis | old eight | black label | cavalo branco, nl: whisky, sv: whisky, pl: whisky, cs: whisky, ru: виски | джемесон | джек дэниэлс | чивас, uk: віскі, bg: уиски | джеймисън | джак даниелс | джони уокър | бушмилс | джим бийм, el: ουίσκι, tr: viski, ar: ويسكي, he: וויסקי | ג'ק דניאלס | ג'ק דניאל | ג'יימסון | ג'וני ווקר | בלאק לייבל | בלאק ליבל | רד לייבל, hi: व्हिस्की, th: วิสกี้, vi: rượu whisky, id: wiski, ms: wiski, zh: 威士忌 | 芝华士, ja: ウイスキー | 角瓶 | トリス | 山崎 | 白州 | 知多 | メーカーズマーク | ブラックニッカ, ko: 위스키 }
 
 bourbon:
   is: whiskey
@@ -400,7 +400,7 @@ anise spirit:
   usda: 174815
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33 }
-  names: { en: ouzo | raki | arak | pastis | pernod | ricard | sambuca | absinthe | anisette, ru: самбука, bg: мастика | узо, el: ούζο, tr: rakı, ar: عرق, he: עראק | ערק, fr: casanis | mauresque | moresque | pernod | pontarlier | anisette, it: assenzio | mistrà | varnelli | anisetta }
+  names: { en: ouzo | raki | arak | pastis | pernod | ricard | sambuca | absinthe | anisette, ru: самбука, bg: мастика | узо, el: ούζο, tr: rakı, ar: عرق, he: עראק | ערק | אוזו, fr: casanis | mauresque | moresque | pernod | pontarlier | anisette, it: assenzio | mistrà | varnelli | anisetta }
 
 liqueur:
   is: alcohol

@@ -180,7 +180,7 @@ labneh:
   nearest: true
   per100g: { kcal: 97, protein: 9, carb: 4, fat: 5, fibre: 0, sugar: 4, sodium: 35 }
   serving: 70
-  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca, ru: лабне, tr: labne, ar: لبنة, he: לבנה | לאבנה, bg: лабне, el: λαμπνέ | ξύγαλο, uk: лабне }
+  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca, ru: лабне | сюзьма, tr: labne, ar: لبنة, he: לבנה | לאבנה, bg: лабне, el: λαμπνέ | ξύγαλο, uk: лабне }
 
 kefir:
   is: milk

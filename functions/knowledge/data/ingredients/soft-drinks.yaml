@@ -220,7 +220,7 @@ orange soda:
   is: soda
   usda: 92410510
   per100g: { kcal: 40, protein: 0.1, carb: 10.1, fat: 0, fibre: 0, sugar: 9, sodium: 9 }
-  names: { en: fanta | orangina | mirinda | aranciata | sunkist | orangeade, it: aranciata, ru: фанта, uk: фанта, bg: фанта, el: πορτοκαλάδα | φάντα, ar: فانتا | ميرندا, he: פאנטה | מירינדה, th: แฟนต้า, zh: 芬达 | 美年达, ja: ファンタ, ko: 환타, nl: fernandes | sinas }
+  names: { en: fanta | orangina | mirinda | aranciata | sunkist | orangeade, it: aranciata, ru: фанта, uk: фанта, bg: фанта, el: πορτοκαλάδα | φάντα, ar: فانتا | ميرندا, he: פאנטה | מירינדה | פנטה, th: แฟนต้า, zh: 芬达 | 美年达, ja: ファンタ, ko: 환타, nl: fernandes | sinas, tr: yedigün }
 
 ginger ale:
   is: soda

@@ -940,7 +940,7 @@ wakame:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 25
-  names: { en: miyeok, ru: вакаме, bg: уакаме, zh: 裙带菜 | 海带芽, ja: わかめ | ワカメ | 若布, ko: 미역 | 미역줄기 | 물미역 | 쇠미역 | 미역귀, he: וואקמה | ווקאמה }
+  names: { en: miyeok, ru: вакаме | чукка, bg: уакаме, zh: 裙带菜 | 海带芽, ja: わかめ | ワカメ | 若布, ko: 미역 | 미역줄기 | 물미역 | 쇠미역 | 미역귀, he: וואקמה | ווקאמה }
 
 kombu:
   is: seaweed

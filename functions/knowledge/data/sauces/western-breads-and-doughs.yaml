@@ -67,7 +67,7 @@ focaccia:
   defining: wheat flour 60, water 28, olive oil 10
   usual: yeast 1, rosemary 0.3, salt 1.5
   occasional: soybean oil
-  names: { fr: fougasse, it: schiacciata | focacce | scaccia | scacciata | covaccino | schiaccia | ciaccino | scrocchiarella | ciaccia | strazzata | sardenaira | fugassa, ru: фокачча, bg: фокача, he: פוקאצ'ה | פוקצ'ה | פוקצ'ת | פוקצ'ינה, zh: 佛卡夏, ja: フォカッチャ | フォッカチオ, ko: 포카치아, uk: фокача, el: φοκάτσια, ar: فوكاشيا, hi: फोकाचा, th: ฟอคคาเซีย, pt: corniccione | cornicione, cs: fokáča }
+  names: { fr: fougasse, it: schiacciata | focacce | scaccia | scacciata | covaccino | schiaccia | ciaccino | scrocchiarella | ciaccia | strazzata | sardenaira | fugassa, ru: фокачча, bg: фокача, he: פוקאצ'ה | פוקצ'ה | פוקצ'ת | פוקצ'ינה, zh: 佛卡夏, ja: フォカッチャ | フォッカチオ, ko: 포카치아, uk: фокача, el: φοκάτσια, ar: فوكاشيا, hi: फोकाचा, th: ฟอคคาเซีย, pt: corniccione | cornicione, cs: fokáča, pl: foccacio | foccacia }
 
 bread roll:
   role: starch
