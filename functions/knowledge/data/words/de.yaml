@@ -41,7 +41,9 @@ words:
   vague: >-
     tages des-tages geheim überraschung wechselnd traum verführung fantasie hausfrauen hausfrauenart
     tagesangebot nach-angebot nach-tagesangebot siehe-aushang buffet verdi nach-marktlage der-woche
-    nach-laune je-nach-fang
+    nach-laune je-nach-fang götter olymp aphrodite herkules sparta delphi saloniki thessaloniki
+    hellas artemis odysseus sirtaki dubrovnik bosporus antalya rimini mickymaus micky-maus
+    biene-maja pippi-langstrumpf schlumpf asterix obelix donald-duck rotkäppchen
   vegan: vegan
   vegetarian: vegetarisch
   mock: pflanzlich
@@ -256,62 +258,62 @@ words:
     odenwälder offen oft ohnehin ökologisch oktoberfest olympia oma omas opa opulent ordentlich
     orient original originell ort ortenau ost oster österreich ostfriesisch ostpreußisch ostsee
     osttiroler paar packung paket pannonisch parboiled parfümiert pariert passeier passen passend
-    passiert passt pause pazifik perfekt perlage perlen perlend persönlich persönlichkeit pfalz
-    pfälzer pfand pfandl pfännchen pfanne pfiff pfiffig pfund pinocchio pinzgauer piraten plattiert
-    platz platzl plus polar pommersch portion portioniert power prächtig prager prämiert preis
-    premium prickelnd prinzess prise pro probieren probiert produkt produktion proteinreich provence
-    provenzalisch pulver pumuckl pur purpurrot pustertal pustertaler puszta qs quader qualität
-    quelle querbeet radl raffinesse raffiniert rand rarität raritäten raspel rassig ratsherren
-    räuber räucherei rauchig rauten recht reduktion reduziert regelmäßig regenbogen region regional
-    reich reichhaltig reichlich reicht reif reife rein reindl resch restaurant revier rexglas rezept
-    rezeptur rheingau rheinhessen rheinisch rheinland rheinländer rhodos rhön rhöner richtig riesig
-    riviera römisch rosa röschen rösterei rottaler royal royale rubinrot rücken rügener ruhig rund
-    rundet rundum rustica rustikal saar saarländer saarländisch sachsen sächsisch saftig sagen
-    saignant saigon saison saisonal salzburger salzkammergut sämig samstag samt samtig samtweich
-    sanft satt sättigend sauber sauerland sauerländer säuerlich säure schäferei schafft schälchen
-    schale schaum scheibchen schenkt schicht schieferplatte schlachterei schlank schlemmer
-    schlemmerei schlesisch schlicht schließlich schloss schluck schmackhaft schmackig schmankerl
-    schmaus schmecken schmeckt schmelz schmelzend schmilzt schnell schnippel schnitz schon schön
-    schonend schote schoten schrobenhausener schuss schüssel schwaben schwäbisch schwanz schwänze
-    schwarzwald schwarzwälder schweiz seen sehen sehr seidig sein seit seitdem seite selber selbst
-    selbstbedienung selbstgemacht self selten senner sennerei sensationell separat service servieren
-    serviert shanghai sich sicher sie siegel simmentaler sind sizilianisch skandinavisch so sodass
-    sofort sogar solange soll sollte somit sommer sommerlich sonder sondern sonne sonnengereift
-    sonnenverwöhnt sonnig sonntag sonst sorgen sorgfältig sorgt sorte sortenrein sortentypisch
-    sortiment soulfood sowohl spalten späne spannend später spätlese special spessart spezial
-    spezialität speziell spiegel spitzen spitzenqualität splitter spreewald spreewälder spritzig
-    stadt stamm stammen stammessen stammt standard stark starnberger start stecken steckt steht
-    steiermark stein steinofen steirer steirisch stellen stellt stets stiel stifte stil stilvoll
-    stimmig stimmt stolz streetfood stroh strohhaltung struktur stube stückchen stücke stückig
-    studenten studi stunde styl style suchen süd südamerika süddeutsch südländisch südostasien
-    südsee südstaaten südtirol südtiroler süffig super superfood süßlich süßsäuerlich sylter tafel
-    tag tagesgericht täglich tal tannin tasse tatsächlich tegernseer teil teilen teilweise teller
-    tellergericht temperatur terrasse tessin tessiner texanisch texas theke thüringen tief tiefe
-    tiefgekühlt tiegel tierwohl tipp tirol tiroler tisch to-go toll tölzer top topf topping toskana
-    toskanisch tradition traditionell traditionsreich trägt tranche tranchiert traumhaft treffen
-    trifft trilogie trinken trinkfreudig trio tris trocken tropfen tropisch trotzdem tüte typ
-    typisch typischerweise über überall überaus übergossen überhaupt überraschen überzeugen
-    überzogen übrigens um umgeben umgebung umhüllt umland ummantelt umrahmt umwickelt unbedingt
-    unbehandelt unfiltriert ungefähr ungefiltert ungesüßt unkompliziert unpaniert uns unschlagbar
-    unser unten unter untergehoben unterlegt unterstreicht unvergesslich unvergleichlich
-    unverwechselbar unwiderstehlich üppig urchig urig ursprung ursprünglich variation variiert
-    verarbeitet verbindet verbindung veredeln veredelt vereint verfeinert verfügbar verfügbarkeit
-    verfügt verführerisch verleihen verleiht verlockend vermählt verpackt verrührt verschieden
-    versehen verspielt versprechen versuchen verwenden verwendet verwöhnen verziert viel vielfalt
-    vielfältig vielleicht vielschichtig vielseitig viererlei vinschgau vital vitrine voll vollendet
-    völlig vollkommen vollmundig vollwert vollwertig vor vorab vorarlberger vorbei vorbereitet
-    vorbestellung vorfreude vorgegart vorher vorrat vorzüglich vorzugsweise wachau wachauer wagramer
-    wahl wählbar wähle wählen wahlessen wahr während wald waldviertel waldviertler wallis walliser
-    ware wäre wärmend wartezeit warum was weckglas wegen weich weide weideochse weiderind
-    weihnachtlich weihnachts weil weinberg weingut weinviertel weise weit weiter weiterhin welche
-    welt weltberühmt wem wen wenig wenigstens wenn wer werden werdenfelser wert wertvoll west
-    western westerwald westfalen westfälisch wie wieder wiener wiese wiesn wild wildfang will
-    willkommen winter winterlich winzer wir wird wirklich wirt wirtin wirtshaus wissen wo wobei
-    woche wodurch wohl wohlfühl wohlschmeckend wohltuend wollen worden wuchtig wunderbar wunderschön
-    wunsch wünschen wurde würfelchen württemberg würze würzig zahlreich zapfen zart zartrosa
-    zartschmelzend zauberhaft zaubern zehe zeigt zeit zeitlos zergeht zerkleinert zerlassen
-    zerstoßen zerteilt zertifiziert zeste zeus ziemlich zillertal zu zubereiten zubereitet
-    zubereitung zubereitungszeit zucht zuckerreduziert zudem zuerst zufrieden zugleich zuhause
-    zuletzt zum zumindest zunächst zünftig zur zürcher zürich züricher zurück zusammen
-    zusammengefügt zusammenstellung zutat zutaten zuvor zwar zweierlei zweifach zweig zwergen
-    zwischen zwischendurch zzgl
+    passiert passt pause pazifik perfekt pergament perlage perlen perlend persönlich persönlichkeit
+    pfalz pfälzer pfand pfandl pfännchen pfanne pfiff pfiffig pfund pinocchio pinzgauer piraten
+    plattiert platz platzl plus polar pommersch portion portioniert power prächtig prager prämiert
+    preis premium prickelnd prinzess prise pro probieren probiert produkt produktion proteinreich
+    provence provenzalisch pulver pumuckl pur purpurrot pustertal pustertaler puszta qs quader
+    qualität quelle querbeet radl raffinesse raffiniert rand rarität raritäten raspel rassig
+    ratsherren räuber räucherei rauchig rauten recht reduktion reduziert regelmäßig regenbogen
+    region regional reich reichhaltig reichlich reicht reif reife rein reindl resch restaurant
+    revier rexglas rezept rezeptur rheingau rheinhessen rheinisch rheinland rheinländer rhodos rhön
+    rhöner richtig riesig riviera römertopf römisch rosa röschen rösterei rottaler royal royale
+    rubinrot rücken rügener ruhig rund rundet rundum rustica rustikal saar saarländer saarländisch
+    sachsen sächsisch saftig sagen saignant saigon saison saisonal salzburger salzkammergut sämig
+    samstag samt samtig samtweich sanft satt sättigend sauber sauerland sauerländer säuerlich säure
+    schäferei schafft schälchen schale schaum scheibchen schenkt schicht schieferplatte schlachterei
+    schlank schlemmer schlemmerei schlesisch schlicht schließlich schloss schluck schmackhaft
+    schmackig schmankerl schmaus schmecken schmeckt schmelz schmelzend schmilzt schnell schnippel
+    schnitz schon schön schonend schote schoten schrobenhausener schuss schüssel schwaben schwäbisch
+    schwanz schwänze schwarzwald schwarzwälder schweiz seen sehen sehr seidig sein seit seitdem
+    seite selber selbst selbstbedienung selbstgemacht self selten senner sennerei sensationell
+    separat service servieren serviert shanghai sich sicher sie siegel simmentaler sind sizilianisch
+    skandinavisch so sodass sofort sogar solange soll sollte somit sommer sommerlich sonder sondern
+    sonne sonnengereift sonnenverwöhnt sonnig sonntag sonst sorgen sorgfältig sorgt sorte sortenrein
+    sortentypisch sortiment soulfood sowohl spalten späne spannend später spätlese special spessart
+    spezial spezialität speziell spiegel spitzen spitzenqualität splitter spreewald spreewälder
+    spritzig stadt stamm stammen stammessen stammt standard stark starnberger start stecken steckt
+    steht steiermark stein steinofen steirer steirisch stellen stellt stets stiel stifte stil
+    stilvoll stimmig stimmt stolz streetfood stroh strohhaltung struktur stube stückchen stücke
+    stückig studenten studi stunde styl style suchen süd südamerika süddeutsch südländisch
+    südostasien südsee südstaaten südtirol südtiroler süffig super superfood süßlich süßsäuerlich
+    sylter tafel tag tagesgericht täglich tal tannin tasse tatsächlich tegernseer teil teilen
+    teilweise teller tellergericht temperatur terrasse tessin tessiner texanisch texas theke
+    thüringen tief tiefe tiefgekühlt tiegel tierwohl tipp tirol tiroler tisch to-go toll tölzer
+    tonpfanne tontopf top topf topping toskana toskanisch tradition traditionell traditionsreich
+    trägt tranche tranchiert traumhaft treffen trifft trilogie trinken trinkfreudig trio tris
+    trocken tropfen tropisch trotzdem tupfer tüte typ typisch typischerweise über überall überaus
+    übergossen überhaupt überraschen überzeugen überzogen übrigens um umgeben umgebung umhüllt
+    umland ummantelt umrahmt umwickelt unbedingt unbehandelt unfiltriert ungefähr ungefiltert
+    ungesüßt unkompliziert unpaniert uns unschlagbar unser unten unter untergehoben unterlegt
+    unterstreicht unvergesslich unvergleichlich unverwechselbar unwiderstehlich üppig urchig urig
+    ursprung ursprünglich variation variiert verarbeitet verbindet verbindung veredeln veredelt
+    vereint verfeinert verfügbar verfügbarkeit verfügt verführerisch verleihen verleiht verlockend
+    vermählt verpackt verrührt verschieden versehen verspielt versprechen versuchen verwenden
+    verwendet verwöhnen verziert viel vielfalt vielfältig vielleicht vielschichtig vielseitig
+    viererlei vinschgau vital vitrine voll vollendet völlig vollkommen vollmundig vollwert
+    vollwertig vor vorab vorarlberger vorbei vorbereitet vorbestellung vorfreude vorgegart vorher
+    vorrat vorzüglich vorzugsweise wachau wachauer wagramer wahl wählbar wähle wählen wahlessen wahr
+    während wald waldviertel waldviertler wallis walliser ware wäre wärmend wartezeit warum was
+    weckglas wegen weich weide weideochse weiderind weihnachtlich weihnachts weil weinberg weingut
+    weinviertel weise weit weiter weiterhin welche welt weltberühmt wem wen wenig wenigstens wenn
+    wer werden werdenfelser wert wertvoll west western westerwald westfalen westfälisch wie wieder
+    wiener wiese wiesn wild wildfang will willkommen winter winterlich winzer wir wird wirklich wirt
+    wirtin wirtshaus wissen wo wobei woche wodurch wohl wohlfühl wohlschmeckend wohltuend wollen
+    worden wuchtig wunderbar wunderschön wunsch wünschen wurde würfelchen württemberg würze würzig
+    zahlreich zapfen zart zartrosa zartschmelzend zauberhaft zaubern zehe zeigt zeit zeitlos zergeht
+    zerkleinert zerlassen zerstoßen zerteilt zertifiziert zeste zeus ziemlich zillertal zu
+    zubereiten zubereitet zubereitung zubereitungszeit zucht zuckerreduziert zudem zuerst zufrieden
+    zugleich zuhause zuletzt zum zumindest zunächst zünftig zur zürcher zürich züricher zurück
+    zusammen zusammengefügt zusammenstellung zutat zutaten zuvor zwar zweierlei zweifach zweig
+    zwergen zwischen zwischendurch zzgl

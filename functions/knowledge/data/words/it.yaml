@@ -68,7 +68,7 @@ words:
   creamy: cremoso mantecato
   stuffed: ripieno farcito imbottito imbottiti mbuttunato
   glazed: glassato laccato glassa
-  marinated: marinato
+  marinated: marinato marinatura
   caramelised: caramellato candito
   mashed: purea schiacciato
   pickled: sott-aceto sottolio sottoli
@@ -158,12 +158,12 @@ words:
     beve bicchiere biellese biga bilanciato bio biodinamico biologico biondo bis blu bocca boccale
     bolsena bolzano bontà borgo bosco bottega bottiglia bouquet braccio brace brado brescia
     bresciano breve brianza brillante brioso bronzo bruciato bruno buccia buongustai buongustaia
-    buono cacciato cadore cagliaritano calabrese calabresi calabria calabro caldamente calice
-    callara calore cameriere camogli campagna campagnolo campania campano campidano campo cantabrico
-    cantina capace caraffa carattere caratteristico caratterizzato caravaggio carbone carezza
-    carloforte carnia carnico carosello carrettiera carrù carta casa casale casaro cascata cascina
-    caseificio casentino caserta casertano castelli castello catanese catania cavour cbt celebre
-    centro cerca certificato certo cervia cetara che chef chi chiama chiamato chiaro chicchi
+    buono cacciato cad cadauno cadore cagliaritano calabrese calabresi calabria calabro caldamente
+    calice callara calore cameriere camogli campagna campagnolo campania campano campidano campo
+    cantabrico cantina capace caraffa carattere caratteristico caratterizzato caravaggio carbone
+    carezza carloforte carnia carnico carosello carrettiera carrù carta casa casale casaro cascata
+    cascina caseificio casentino caserta casertano castelli castello catanese catania cavour cbt
+    celebre centro cerca certificato certo cervia cetara che chef chi chiama chiamato chiaro chicchi
     chiedete chietino chiodato chiude chiuso ciascuno cielo cilentano cilento cinque-terre ciò
     ciociaro ciotola circa circondato città ciuffo classico cliente coccola colfiorito colle colli
     collina collinare colonnata colorato colore colosseo coltello coltivato comacchio comasco
@@ -227,31 +227,31 @@ words:
     offriamo oggi ogni ognuno olfatto oltre oltrepò omaggio ombra ora orbetello ore orgoglio
     originale origine oro orto ortolano ospite ossola oste osteria otranto ottenuto ottiene ottimo
     ovvero pacchetto padova padovano paesano paese paestum paglierino palato palermitano palermo
-    pantelleria paperino parmense parte partenope particolare pascolo pasquale passione pastore
-    pastoso pavese pavia pazza pazzerella pelle penisola pennellata pensato pentola per perché
-    perciò percorso perfetto perfezione periodo perla perlage permette però persistente persistenza
-    personale perugia perugino pesarese pescarese peso pestato petali pezzetti pezzettini pezzettoni
-    piace piacentino piacenza piacere piacevole piana pianura piatto piazza piegato piemonte
-    piemontese pieno pienza pietanza pietra pilato pinocchio pioggia pisano più piuttosto pizzeria
-    pizzico poche poco podere poggio poi polignano pollino polpa polvere ponza popolare porta
-    portofino porzione posato positano possiamo possiede posto potete potrete povero pozzuoli
-    preferito pregiato pregio prelibatezza prelibato premium prende prenotazione prepara preparato
-    preparazione prepariamo presenta presentato presente presidio prestigioso presto prezzo prima
-    primavera primaverile primizie principale principe principessa procida prodotto produttori
-    produzione profondo profuma profumatissimo profumato profumi profumo pronto propone proponiamo
-    proposta proposto proprio protagonista protetta prova provare provate proveniente provenienza
-    provincia puccini puglia pugliese pulcinella pulito punta puoi pura purché purezza purgatorio
-    puro qualche qualcosa qualità qualsiasi qualunque quando quantità quanto quasi quello questo qui
-    quindi quotidianamente quotidiano racchiuso raccolto racconta raccontare racconto radice
-    raffermo raffinatezza raffinato ragusa rametto rapido rara raro ravennate re realizzato regala
-    regalare reggino regina reginella regionale regione rende rendono resa reso resta retrogusto
-    ricchezza riccio-verde ricco ricerca ricercato ricetta richiama richiesto ricoperto ricorda
-    ricordano ricordo riduzione rifinito rifugio rigorosamente rimane riminese rinfrescante rinomato
-    riposato risalto riscoperta riserva ristorante risulta risultato ritrovare riviera rivisitato
-    rivisitazione rivolgersi robusto roccaverano roero romagna romagnolo romantico rondelle rosa
-    rosolato rotondo rubino rummo ruota rusticana rustico ruvido sa sabato sabbia sala salentino
-    salento salernitano salerno salina salmonata salto sannio sannita sano sapere sapidità sapido
-    sapientemente sapienza sapore saporito sarà sardegna sardo sassi sauris savonese sbattuto
+    pancia pantelleria paperino parmense parte partenope particolare pascolo pasquale passione
+    pastore pastoso pavese pavia pazza pazzerella pelle penisola pennellata pensato pentola per
+    perché perciò percorso perfetto perfezione periodo perla perlage permette però persistente
+    persistenza personale perugia perugino pesarese pescarese peso pestato petali pezzetti
+    pezzettini pezzettoni piace piacentino piacenza piacere piacevole piana pianura piatto piazza
+    piegato piemonte piemontese pieno pienza pietanza pietra pilato pinocchio pioggia pisano più
+    piuttosto pizzeria pizzico poche poco podere poggio poi polignano pollino polpa polvere ponza
+    popolare porta portofino porzione posato positano possiamo possiede posto potete potrete povero
+    pozzuoli preferito pregiato pregio prelibatezza prelibato premium prende prenotazione prepara
+    preparato preparazione prepariamo presenta presentato presente presidio prestigioso presto
+    prezzo prima primavera primaverile primizie principale principe principessa procida prodotto
+    produttori produzione profondo profuma profumatissimo profumato profumi profumo pronto propone
+    proponiamo proposta proposto proprio protagonista protetta prova provare provate proveniente
+    provenienza provincia puccini puglia pugliese pulcinella pulito punta puoi pura purché purezza
+    purgatorio puro qualche qualcosa qualità qualsiasi qualunque quando quantità quanto quasi quello
+    questo qui quindi quotidianamente quotidiano racchiuso raccolto racconta raccontare racconto
+    radice raffermo raffinatezza raffinato ragusa rametto rapido rara raro ravennate re realizzato
+    regala regalare reggino regina reginella regionale regione rende rendono resa reso resta
+    retrogusto ricchezza riccio-verde ricco ricerca ricercato ricetta richiama richiesto ricoperto
+    ricorda ricordano ricordo riduzione rifinito rifugio rigorosamente rimane riminese rinfrescante
+    rinomato riposato risalto riscoperta riserva ristorante risulta risultato ritrovare riviera
+    rivisitato rivisitazione rivolgersi robusto roccaverano roero romagna romagnolo romantico
+    rondelle rosa rosolato rotondo rubino rummo ruota rusticana rustico ruvido sa sabato sabbia sala
+    salentino salento salernitano salerno salina salmonata salto sannio sannita sano sapere sapidità
+    sapido sapientemente sapienza sapore saporito sarà sardegna sardo sassi sauris savonese sbattuto
     sbriciolato sbucciato scaglie scatola scegli scegliere scegliete scelta scelto sciacca scioglie
     sciroppato scolato scomposto scoperta scoprire scozia scozzese scuro seducente segue selezionato
     selezione selvatico sembra semplice semplicemente semplicità sempre senese sensazione sensi

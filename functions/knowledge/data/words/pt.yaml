@@ -64,7 +64,7 @@ words:
   mock: falso
   fried: frito
   pan-fried: selado na-frigideira frigido salteadinho
-  sautéed: salteado refogado puxado
+  sautéed: salteado refogado puxado soutê sotê
   grilled: >-
     grelhado na-chapa na-brasa na-grelha maçaricado no-carvão braseado escalado no-fogo casqueirado
     na-churrasqueira chapeado parrilha na-parrilla no-espeto-de-chão
@@ -75,7 +75,7 @@ words:
   boiled: cozido aferventado fervido
   poached: escalfado
   braised: estufado guisado ensopado
-  smoked: defumado fumado
+  smoked: defumado fumado defumação
   raw: cru crua
   breaded: empanado panado à-milanesa empanada empanadas empanadinho
   crispy: crocante crocante-e-dourada crocantes-e-douradas
@@ -154,7 +154,7 @@ words:
   drinks: >-
     bebidas vinhos cervejas sucos sumos refrigerantes drinques destilados doses coquetéis licores
     espumantes digestivos chopes bebidas-quentes
-  bites: palitinhos
+  bites: palitinhos palito
   shape: >-
     delícia nuvem nuvens taça disco bola bolas concha conchas anel torre pirâmide tronco trançado
     espiral forminha barrinha quadradinho encanto paixão loucura pecado maravilha quitute fofinho
