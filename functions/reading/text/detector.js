@@ -1,4 +1,4 @@
-import { open, toImage } from './images.js';
+import { brighten, open, toImage } from './images.js';
 import { findStrips } from './strips.js';
 
 /** The detector takes sides that are multiples of this. */
@@ -39,6 +39,7 @@ export async function detect({ pool, each, signal }, view, scaleX, scaleY = scal
       .resize({ ...size, fit: 'fill' })
       .extend({ right: width - size.width, bottom: height - size.height, extendWith: 'copy' }),
   );
+  brighten(image);
   const rows = onGrid(height / bandCount(width, height));
   const starts = Array.from({ length: Math.ceil(height / rows) }, (_, band) => band * rows);
   const data = new Uint8Array(width * height);

@@ -5,6 +5,7 @@ import { THREADS } from './pools.js';
 
 const SURVEY_EDGE = 640;
 const DARK_BELOW = 70;
+const MOST_GAIN = 4;
 /** In a sharp photo, the step across one pixel of an edge is most of the step across five. */
 const BLURRED_BELOW = 0.42;
 
@@ -30,6 +31,14 @@ export const rotated = (image, angle) =>
 function topLevel(histogram) {
   let rest = histogram.reduce((sum, count) => sum + count, 0) / 500;
   return histogram.findLastIndex((count) => (rest -= count) <= 0);
+}
+
+/** Brightens a dim image in place, as many whole times as its lightest parts allow. */
+export function brighten({ data }) {
+  const levels = new Uint32Array(256);
+  for (let i = 0; i < data.length; i += 31) levels[data[i]]++;
+  const gain = Math.min(MOST_GAIN, Math.floor(255 / topLevel(levels)));
+  if (gain > 1) for (let i = 0; i < data.length; i++) data[i] = Math.min(255, gain * data[i]);
 }
 
 /** Says whether a photo is too soft or too dark, for the tip on taking it again. */

@@ -84,6 +84,11 @@ describe('bad photos', () => {
     assert.deepEqual(wordsOn(turned), wordsOn(upright));
   });
 
+  it('finds small print in very dim light', async () => {
+    const photo = await toImage(open(pageOf(english, { pitch: 28 })).linear(0.05, 4));
+    assertAllButOne(await textsIn(photo), english.lines);
+  });
+
   it('tells Chinese on its side from Chinese written downwards', async () => {
     const { lines } = await reader.read(await SPOILS.sideways(pageOf(simplified)));
     assert.deepEqual(

@@ -53,7 +53,7 @@ it("the detector, with its pyramid shrunk, gives the published one's map in byte
   const { data, width, height } = drawPage(lines, { pitch: 32 });
   const planes = Float32Array.from(data, (_, i) => {
     const plane = Math.floor(i / (width * height));
-    return (data[3 * (i % (width * height)) + 2 - plane] - [124, 116, 104][plane]) / 58;
+    return (data[3 * (i % (width * height)) + 2 - plane] - [124, 116, 104][plane]) / 116;
   });
   const published = await openSession(readFileSync(models.detectionPath));
   const x = new ort.Tensor(planes, [1, 3, height, width]);
