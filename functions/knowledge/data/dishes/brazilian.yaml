@@ -1225,3 +1225,11 @@ dishes:
     defining: white fish 130, shrimp 80, coconut milk 90, tomato 60
     usual: palm oil 12, bell pepper 30, rice 150
     occasional: squid, mussel
+
+  batata sauté:
+    course: side
+    method: pan-fried
+    english: potatoes sautéed in butter
+    defining: potato 180
+    usual: butter 12, parsley 2
+    names: { pt: batata soutê | batata sautê | batatas sauté | batata sotê }

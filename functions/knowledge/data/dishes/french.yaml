@@ -305,7 +305,7 @@ dishes:
     defining: beef chuck 210, red wine 100
     usual: carrot 50, tomato 50, onion 38, olive 15, olive oil 13, wheat flour 6, salt 1.5
     occasional: celery
-    names: { fr: daube provençale | gardiane }
+    names: { fr: daube provençale | gardiane | estouffade }
 
   blanquette de veau:
     course: main

@@ -52,7 +52,7 @@ dishes:
     course: drink
     main: milk
     defining: espresso 40, milk 30
-    names: { en: cortado | piccolo latte | espresso macchiato, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו, th: มัคคิอาโต้ | แมคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
+    names: { en: cortado | piccolo latte | espresso macchiato, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו, th: มัคคิอาโต้ | แมคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
 
   caramel macchiato:
     like: latte

@@ -16,7 +16,7 @@ beer:
   allergens: [gluten]
   tags: [grain]
   serving: 400
-  names: { en: draft beer | draught beer | craft beer | bottled beer | cerveza | birra | bier, es: cerveza | caña | chela | tercio | botellín, fr: bière | pression, it: birra, de: bier | fassbier | biere, pt: cerveja | chope | chopp | imperial, nl: bier | biertje | pintje | bokbier, sv: öl | fatöl | starköl, pl: piwo | piwny | piwie, cs: pivo | pivní | pivě, ru: пиво | пивной, uk: пиво | пивний, bg: бира | бирен, el: μπύρα | μπίρα, tr: bira | pilsen | tuborg | bomonti, ar: بيرة | جعة, he: בירה | גולדסטאר | מכבי | טובורג, hi: बीयर | बियर, th: เบียร์, vi: bia | bia tươi | bia sài gòn | bia hà nội | bia tiger | huda | larue | tiger | tiger bạc, id: bir | bintang, ms: bir, zh: 啤酒 | 生啤 | 扎啤 | 啤, ja: ビール | 生ビール | 麦酒 | 中ジョッキ | 生中 | 瓶ビール | 中生 | ビア | 生大 | 中瓶 | 大瓶, ko: 맥주 | 생맥주 | 병맥주 | 소맥 | 생맥 | 병맥 | 캔맥 }
+  names: { en: draft beer | draught beer | craft beer | bottled beer | cerveza | birra | bier, es: cerveza | caña | chela | tercio | botellín, fr: bière | pression | galopin, it: birra, de: bier | fassbier | biere, pt: cerveja | chope | chopp | imperial, nl: bier | biertje | pintje | bokbier, sv: öl | fatöl | starköl, pl: piwo | piwny | piwie, cs: pivo | pivní | pivě, ru: пиво | пивной, uk: пиво | пивний, bg: бира | бирен, el: μπύρα | μπίρα, tr: bira | pilsen | tuborg | bomonti, ar: بيرة | جعة, he: בירה | גולדסטאר | מכבי | טובורג, hi: बीयर | बियर, th: เบียร์, vi: bia | bia tươi | bia sài gòn | bia hà nội | bia tiger | huda | larue | tiger | tiger bạc, id: bir | bintang, ms: bir, zh: 啤酒 | 生啤 | 扎啤 | 啤, ja: ビール | 生ビール | 麦酒 | 中ジョッキ | 生中 | 瓶ビール | 中生 | ビア | 生大 | 中瓶 | 大瓶, ko: 맥주 | 생맥주 | 병맥주 | 소맥 | 생맥 | 병맥 | 캔맥 }
 
 lager:
   is: beer

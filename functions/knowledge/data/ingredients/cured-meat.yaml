@@ -20,7 +20,7 @@ prosciutto:
   usda: 22311450
   per100g: { kcal: 195, protein: 27.8, carb: 0.3, fat: 8.3, fibre: 0, sugar: 0, sodium: 2695 }
   serving: 40
-  names: { en: parma ham | prosciutto crudo | prosciutto di parma | san daniele | cured ham | dry-cured ham | raw ham | bayonne ham | jinhua ham | proscuitto, es: jamón crudo | jamón curado, fr: jambon cru | jambon de parme | jambon de bayonne | jambon sec | jambon de pays, it: prosciutto crudo | crudo di parma | prosciutto di parma, de: parmaschinken | rohschinken, pt: presunto cru | presunto de parma | parma, nl: parmaham | rauwe ham, sv: parmaskinka | lufttorkad skinka, pl: szynka parmeńska, cs: parmská šunka | pršut, ru: прошутто | пармская ветчина | парма, uk: прошуто | шовдарь | шовдар, bg: прошуто, el: προσούτο, tr: prosciutto, ar: بروشوتو, he: פרושוטו, hi: प्रोशूटो, th: พาร์มาแฮม, vi: đùi heo muối, id: ham parma, ms: ham parma, zh: 帕尔玛火腿 | 生火腿 | 帕玛火腿, ja: 生ハム | プロシュート, ko: 프로슈토 | 생햄 }
+  names: { en: parma ham | prosciutto crudo | prosciutto di parma | san daniele | cured ham | dry-cured ham | raw ham | bayonne ham | jinhua ham | proscuitto, es: jamón crudo | jamón curado, fr: jambon cru | jambon de parme | jambon de bayonne | jambon sec | jambon de pays | bayonne | parme | aoste | san daniele, it: prosciutto crudo | crudo di parma | prosciutto di parma, de: parmaschinken | rohschinken, pt: presunto cru | presunto de parma | parma, nl: parmaham | rauwe ham, sv: parmaskinka | lufttorkad skinka, pl: szynka parmeńska, cs: parmská šunka | pršut, ru: прошутто | пармская ветчина | парма, uk: прошуто | шовдарь | шовдар, bg: прошуто, el: προσούτο, tr: prosciutto, ar: بروشوتو, he: פרושוטו, hi: प्रोशूटो, th: พาร์มาแฮม, vi: đùi heo muối, id: ham parma, ms: ham parma, zh: 帕尔玛火腿 | 生火腿 | 帕玛火腿, ja: 生ハム | プロシュート, ko: 프로슈토 | 생햄 }
 
 serrano ham:
   is: ham
@@ -110,7 +110,7 @@ bresaola:
   per100g: { kcal: 153, protein: 31.1, carb: 2.8, fat: 1.9, fibre: 0, sugar: 2.7, sodium: 2790 }
   tags: [processed]
   serving: 60
-  names: { en: air-dried beef | dried beef | cured beef | cecina | chipped beef | carne seca, es: cecina | tasajo, fr: viande des grisons | viande séchée, it: bresaola | carne salada, de: bündnerfleisch | mostbröckli, pt: carne seca | charque, nl: rookvlees, ru: брезаола, he: ברזאולה }
+  names: { en: air-dried beef | dried beef | cured beef | cecina | chipped beef | carne seca, es: cecina | tasajo, fr: viande des grisons | viande séchée | grisons, it: bresaola | carne salada, de: bündnerfleisch | mostbröckli, pt: carne seca | charque, nl: rookvlees, ru: брезаола, he: ברזאולה }
 
 pastrami:
   is: beef

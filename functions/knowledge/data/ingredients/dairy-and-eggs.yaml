@@ -122,7 +122,7 @@ whipped cream:
   tags: [sugar]
   role: topping
   serving: 25
-  names: { en: chantilly | chantilly cream | crème chantilly | whipped topping | whip cream | squirty cream | cold foam | cool whip | whip topping | schlag | sweet foam | cream top | reddi wip | soft cream, es: nata montada | crema batida | chantilly, fr: chantilly | crème chantilly | crème fouettée, it: panna montata, de: schlagsahne | schlagobers | schlagrahm | geschlagene sahne, pt: chantili | chantilly | chantily, nl: slagroom, sv: vispgrädde | vispad grädde | visp, pl: bita śmietana, cs: šlehačka, ru: взбитые сливки, uk: збиті вершки, bg: бита сметана, el: σαντιγί, tr: krem şanti, ar: كريمة مخفوقة | كريم شانتيه, he: קצפת, hi: व्हिप्ड क्रीम, th: วิปครีม | วิปปิ้งครีม | วิป, vi: kem đánh bông, id: krim kocok, ms: krim putar, zh: 打发奶油 | 掼奶油, ja: ホイップ | ホイップクリーム, ko: 휘핑크림 | 휘핑 }
+  names: { en: chantilly | chantilly cream | crème chantilly | whipped topping | whip cream | squirty cream | cold foam | cool whip | whip topping | schlag | sweet foam | cream top | reddi wip | soft cream, es: nata montada | crema batida | chantilly, fr: chantilly | crème chantilly | crème fouettée, it: panna montata, de: schlagsahne | schlagobers | schlagrahm | geschlagene sahne | sahnetupfer, pt: chantili | chantilly | chantily, nl: slagroom, sv: vispgrädde | vispad grädde | visp, pl: bita śmietana, cs: šlehačka, ru: взбитые сливки, uk: збиті вершки, bg: бита сметана, el: σαντιγί, tr: krem şanti, ar: كريمة مخفوقة | كريم شانتيه, he: קצפת, hi: व्हिप्ड क्रीम, th: วิปครีม | วิปปิ้งครีม | วิป, vi: kem đánh bông, id: krim kocok, ms: krim putar, zh: 打发奶油 | 掼奶油, ja: ホイップ | ホイップクリーム, ko: 휘핑크림 | 휘핑 }
 
 clotted cream:
   is: cream

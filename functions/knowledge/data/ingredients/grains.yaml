@@ -187,7 +187,7 @@ breadcrumbs:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole | sabbiose | sabbiato | ammollicato | arraganato | arracanato, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари | бричоле | хлебная крошка, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu, ar: بقسماط | فتات الخبز, he: פירורי לחם, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉 | つなぎ, ko: 빵가루 }
+  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole | sabbiose | sabbiato | ammollicato | arraganato | arracanato | muddica atturrata, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари | бричоле | хлебная крошка, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu, ar: بقسماط | فتات الخبز, he: פירורי לחם, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉 | つなぎ, ko: 빵가루 }
 
 panko:
   is: wheat
@@ -286,7 +286,7 @@ black rice:
   nearest: true
   per100g: { kcal: 112, protein: 2.3, carb: 23.5, fat: 0.8, fibre: 1.8, sugar: 0, sodium: 1 }
   serving: 160
-  names: { en: forbidden rice | purple rice | riceberry | venere rice, fr: riz noir, it: riso venere | riso nero, th: ไรซ์เบอร์รี่, vi: nếp cẩm, id: ketan hitam, zh: 黑米 | 紫米 | 血糯米 | 紫糯米, ja: 黒米, ko: 흑미 }
+  names: { en: forbidden rice | purple rice | riceberry | venere rice, fr: riz noir, it: riso venere | riso nero | venere, th: ไรซ์เบอร์รี่, vi: nếp cẩm, id: ketan hitam, zh: 黑米 | 紫米 | 血糯米 | 紫糯米, ja: 黒米, ko: 흑미 }
 
 wild rice:
   usda: 168897

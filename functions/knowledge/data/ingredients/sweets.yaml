@@ -148,7 +148,7 @@ dark chocolate:
   sometimes: [dairy, treeNuts]
   tags: [sugar]
   serving: 30
-  names: { en: bittersweet chocolate | semisweet chocolate | plain chocolate | bitter chocolate, es: chocolate negro | chocolate amargo, fr: chocolat noir | orangettes, it: cioccolato fondente | fondente, de: zartbitterschokolade | zartbitter | dunkle schokolade | bitterschokolade, pt: chocolate amargo | chocolate meio amargo, nl: pure chocolade, sv: mörk choklad, pl: gorzka czekolada, cs: hořká čokoláda, ru: тёмный шоколад | горький шоколад, uk: чорний шоколад, bg: черен шоколад, el: μαύρη σοκολάτα | σοκολάτα υγείας, tr: bitter çikolata, ar: شوكولاتة داكنة, he: שוקולד מריר, hi: डार्क चॉकलेट, th: ดาร์กช็อกโกแลต, vi: sô cô la đen, id: cokelat hitam, ms: coklat gelap, zh: 黑巧克力 | 黑巧, ja: ダークチョコ | ビターチョコ, ko: 다크초콜릿 }
+  names: { en: bittersweet chocolate | semisweet chocolate | plain chocolate | bitter chocolate, es: chocolate negro | chocolate amargo, fr: chocolat noir | orangettes | caraque, it: cioccolato fondente | fondente, de: zartbitterschokolade | zartbitter | dunkle schokolade | bitterschokolade, pt: chocolate amargo | chocolate meio amargo, nl: pure chocolade, sv: mörk choklad, pl: gorzka czekolada, cs: hořká čokoláda, ru: тёмный шоколад | горький шоколад, uk: чорний шоколад, bg: черен шоколад, el: μαύρη σοκολάτα | σοκολάτα υγείας, tr: bitter çikolata, ar: شوكولاتة داكنة, he: שוקולד מריר, hi: डार्क चॉकलेट, th: ดาร์กช็อกโกแลต, vi: sô cô la đen, id: cokelat hitam, ms: coklat gelap, zh: 黑巧克力 | 黑巧, ja: ダークチョコ | ビターチョコ, ko: 다크초콜릿 }
 
 milk chocolate:
   is: chocolate
@@ -255,7 +255,7 @@ toffee:
   sometimes: [soy, treeNuts]
   tags: [dairy]
   serving: 20
-  names: { en: butterscotch | toffee bits | english toffee | toffee pieces | butter brickle | brickle | buttercrunch, sv: kola, pl: toffi, ru: ириска | тоффи, ar: توفي, he: טופי, hi: बटरस्कॉच | बटर स्कॉच, zh: 太妃糖 | 太妃, ja: トフィー, ko: 토피, th: ท็อฟฟี่ }
+  names: { en: butterscotch | toffee bits | english toffee | toffee pieces | butter brickle | brickle | buttercrunch, sv: kola, pl: toffi, ru: ириска | тоффи, ar: توفي, he: טופי, hi: बटरस्कॉच | बटर स्कॉच, zh: 太妃糖 | 太妃, ja: トフィー, ko: 토피, th: ท็อฟฟี่, fr: carambar }
 
 almond toffee:
   is: almond
@@ -336,7 +336,7 @@ candy:
   per100g: { kcal: 394, protein: 0, carb: 98, fat: 0.2, fibre: 0, sugar: 62.9, sodium: 38 }
   tags: [processed]
   serving: 20
-  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje }
+  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje }
 
 gummy candy:
   is: candy
@@ -451,7 +451,7 @@ speculoos:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 20
-  names: { en: biscoff | lotus biscoff | speculaas | cookie butter | lotus biscuit | gingersnap | ginger nut | lotus, fr: spéculoos, de: spekulatius, nl: speculaas | speculoos | bastogne | bastognekoek, ru: лотус, ar: لوتس, he: לוטוס, th: บิสคอฟ, zh: 焦糖饼干, ja: ロータス | ビスコフ, ko: 로투스, id: lotus biscoff, bg: бискоф, el: λότους, uk: лотус }
+  names: { en: biscoff | lotus biscoff | speculaas | cookie butter | lotus biscuit | gingersnap | ginger nut | lotus, fr: spéculoos | spéculos, de: spekulatius, nl: speculaas | speculoos | bastogne | bastognekoek, ru: лотус, ar: لوتس, he: לוטוס, th: บิสคอฟ, zh: 焦糖饼干, ja: ロータス | ビスコフ, ko: 로투스, id: lotus biscoff, bg: бискоф, el: λότους, uk: лотус }
 
 wafer:
   is: wheat

@@ -313,7 +313,7 @@ shortcrust pastry:
   defining: wheat flour 58
   usual: butter 30, water 8, egg 4, salt 0.9
   occasional: lard, margarine
-  names: { en: shortcrust | pie crust | pastry case | pie shell | pie dough | hot water crust | suet pastry | pâte brisée | suet crust, es: masa quebrada, fr: pâte brisée, it: pasta brisée, de: mürbeteig, sv: pajdeg, pl: kruche ciasto, ru: песочное тесто | песочный, bg: маслено тесто, cs: křehké těsto, pt: massa podre | massa amanteigada, nl: zanddeeg | korstdeeg, uk: пісочний }
+  names: { en: shortcrust | pie crust | pastry case | pie shell | pie dough | hot water crust | suet pastry | pâte brisée | suet crust, es: masa quebrada, fr: pâte brisée | brisée, it: pasta brisée, de: mürbeteig, sv: pajdeg, pl: kruche ciasto, ru: песочное тесто | песочный, bg: маслено тесто, cs: křehké těsto, pt: massa podre | massa amanteigada, nl: zanddeeg | korstdeeg, uk: пісочний }
 
 sweet pastry:
   role: starch

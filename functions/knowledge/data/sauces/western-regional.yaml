@@ -3,7 +3,7 @@ escabeche:
   serving: 60
   defining: vinegar 28
   usual: olive oil 22, onion 22, carrot 18, white wine 8, garlic 2, salt 1
-  names: { es: escabechado, fr: escabèche, it: scapece | in carpione, ja: エスカベッシュ, pt: scabece }
+  names: { es: escabechado, fr: escabèche, it: scapece | in carpione | carpione, ja: エスカベッシュ, pt: scabece }
 
 chamoy:
   role: sauce

@@ -146,7 +146,7 @@ demi-glace:
   defining: beef stock 85
   usual: red wine 6, tomato paste 3, butter 4, wheat flour 3
   occasional: soy sauce
-  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас | демигласс, ja: デミグラスソース | デミグラス | デミ | ブラウンソース | デミソース, ko: 데미글라스, cs: silná šťáva, he: דמי גלאס, th: เดมิกลาส, bg: демиглас, uk: деміглас, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس }
+  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert | charcutière, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас | демигласс, ja: デミグラスソース | デミグラス | デミ | ブラウンソース | デミソース, ko: 데미글라스, cs: silná šťáva, he: דמי גלאס, th: เดมิกลาส, bg: демиглас, uk: деміглас, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس }
 
 red wine sauce:
   role: sauce
@@ -154,7 +154,7 @@ red wine sauce:
   defining: red wine 30
   usual: beef stock 55, butter 8, shallot 5, wheat flour 2
   occasional: soy sauce
-  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce | meurette, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin | sauce échalote | sauce à l'échalote, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì, he: רוטב יין }
+  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce | meurette, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin | sauce échalote | sauce à l'échalote | poivrade | salmis | matelote, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì, he: רוטב יין }
 
 white wine sauce:
   role: sauce
@@ -421,7 +421,7 @@ orange sauce:
   defining: orange juice 55
   usual: chicken stock 25, sugar 10, butter 6, vinegar 3, cornstarch 2
   occasional: soy sauce
-  names: { fr: sauce bigarade | sauce à l'orange, de: orangensauce, vi: sốt cam }
+  names: { fr: sauce bigarade | sauce à l'orange | bigarade, de: orangensauce, vi: sốt cam }
 
 mint sauce:
   role: sauce
@@ -495,4 +495,4 @@ sauce:
   serving: 50
   usual: vegetable stock 66, tomato 12, vegetable oil 12, onion 6, sugar 2, cornstarch 2, salt 0.7
   occasional: wheat flour, cream, egg yolk
-  names: { en: dipping sauce | dip | suace, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos | soslanmış, ar: صلصة | صوص | صوصات | دريسنج, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม | ดิป | ดิพ | ซ้อส, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁 | 酱多多, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
+  names: { en: dipping sauce | dip | suace, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa | intingolo | sughetto, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos | soslanmış, ar: صلصة | صوص | صوصات | دريسنج, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม | ดิป | ดิพ | ซ้อส, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁 | 酱多多, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
