@@ -97,7 +97,7 @@ words:
   pickled: kiszony konserwowy małosolny piklowany
   salted: solony
   dried: suszony
-  spicy: ostry pikantny
+  spicy: ostry pikantny picantte
   sweet: słodki
   sour: kwaśny
   fresh: świeży
@@ -162,13 +162,13 @@ words:
   ten: dziesięć
   hedge: także również też
   filler: >-
-    aby akcent akompaniamencie aksamitny amator apetyczny apetyt argentyński aromat aromatyczny
-    aromatyzowany atlantycki autentyczny autorski aż babci babciny babuni bacy bałtycki bardzo baru
-    bawarsku baza bazie beczki belgijski beskidzki bestseller będzie bieszczadzki blanszowany
-    bogactwo bogaty box brązowy brzegi bukiet butelka być był całość cały cena ceniony charakter
-    chcesz chłodny chłopski chłopsku chrupkość chudy chwila ci ciągnący ciebie ciekawy ciemny
-    cieniutko cienki cienko cię cioci codziennie codzienny coś cudowny czas cząstki często część
-    czy czyli czysty ćwiartka ćwiartki daje danie dawny dekoracja dekorowany delikatnie
+    aby akcent akompaniamencie aksamitny amator apetyczny apetyt apulii argentyński aromat
+    aromatyczny aromatyzowany atlantycki autentyczny autorski aż babci babciny babuni bacy bałtycki
+    bardzo baru bawarsku baza bazie beczki belgijski beskidzki bestseller będzie bieszczadzki
+    blanszowany bogactwo bogaty box brązowy brzegi bukiet butelka być był całość cały cena ceniony
+    charakter chcesz chłodny chłopski chłopsku chrupkość chudy chwila ci ciągnący ciebie ciekawy
+    ciemny cieniutko cienki cienko cię cioci codziennie codzienny coś cudowny czas cząstki często
+    część czy czyli czysty ćwiartka ćwiartki daje danie dawny dekoracja dekorowany delikatnie
     delikatniejszy delikatny delux dla długo do-tego do-wyboru dobry dobrze dodaje dodajemy dodatek
     dojrzały dojrzewający dokładnie domowemu domu dopełnia dopełniony doprawiony doskonały dostawa
     dowolny drewno drobno drobny drwala drylowany duet duński dworski dym dymny dzbanek dziadka
@@ -199,8 +199,8 @@ words:
     oferta oferuje ogień ogniu ogromny ogród ogródka okazja około okrągły opakowanie opalany oparty
     oprószony oryginalny orzeźwia orzeźwiający osobno ostatni ostrość otoczony otulony owinięty
     ozdobiony pachnący palony pałeczki parzony paseczki pasteryzowany pasuje patelnia peklowany
-    pełen pełny perfekcyjny pieczemy piekarni pierwszy piękny plaster plasterki płaski płynny
-    pobliski pobudza pochodzący pochodzi początek poczuj podajemy podanie podawany podczas
+    pełen pełny perfekcja perfekcyjny pieczemy piekarni pierwszy piękny plaster plasterki płaski
+    płynny pobliski pobudza pochodzący pochodzi początek poczuj podajemy podanie podawany podczas
     podgrzany podhalański podhale podkreśla podkreślony podlasie podlaski podlewany podniebienie
     podpiekany podstawowy pojedynczy pojemnik pokrojony pokruszony pokryty polany polecamy polecany
     polski połączenie połączony połówka pomorski pomysł ponad ponadczasowy popisowy popularny
@@ -213,7 +213,7 @@ words:
     radość ranka rano raz razem receptura redukcja regionalny regionu restauracja rewelacyjny
     ręcznie robiła robimy robiony rodzaj rodzimy rodzina rodzinny roku rozbijany rozdrobniony
     rozgrzewa rozgrzewający rozmiar rozpływa rozpływający roztopiony równowaga różny różowy rumiany
-    rybaka rzemieślniczy rześki rzeźnika rzymski sad sam samym są schłodzony selekcja
+    rybaka rzemieślniczy rześki rzeźnika rzym rzymski sad sam samym są schłodzony selekcja
     selekcjonowany serwowany serwujemy sezon sezonowy się skąpany skład składnik skomponowany
     skomponuj skosztuj skórą skóry skropiony słodycz słodzony słoik słoneczny słony słupki słynny
     smaczny smak smakosza smakowicie smakowity smakuje sobie soczysty soczyście solidny sołtysa
@@ -222,19 +222,20 @@ words:
     subtelny sudecki swój sycący sypki szary szczególnie szczypta szef szefa szklanka szkło szkocki
     szlachecki szlachetny szpikowany sztandarowy sztućce szwajcarski szwedzki szybki śląski średni
     średnica środku świat świąteczny świetny świeżość święta ta tacka tak talerz tą te tego
-    tekstura temperatura temu ten teraz teściowej tę tłoczony tłusty to toruński towarzystwie
-    tradycja tradycyjny treściwy trochę tutaj tutejszy tuż twardy tworzą tworzy twój tych tydzień
-    tygrysi tylko tym typ typowy ubijany ubity ucierany uczta udekorowany ulubiony ułożony unikalny
-    uprawa ustach utarty uzupełnia uzupełniony używamy waga wam wariacja warstwa warszawa
-    warszawski warszawsku warto warzony was wasz według weekend weekendowy wewnątrz wędzarni węgiel
-    wieczorny wieczór wiedeński wiedeńsku wiejski wiele wielkanocny wielki wielkopolski wielkość
-    wierzch wierzchu wieś więc więcej większy wigilijny wiosenny wiórki własny włochy wojskowy
-    wolnego wolno wraz wspaniały wszyscy wszystkich wszystko wśród wujka wybiegu wybierz wyborny
-    wyboru wybór wybrany wyciskany wydanie wyjątkowy wykonany wykończony wykwintny wyłącznie
-    wymieszany wynos wypas wypełniony wyrabiany wyrafinowany wyrazisty wyrób wyselekcjonowany
-    wysmażony wysoki wyśmienicie wyśmienity wytrawny wytwarzany wzbogacony za zachwyca zadowoli
-    zagrodowy zakładu zakopiański zakwasie zalany zalewa zamknięty zamów zamówienie zanurzony
-    zapach zapewnia zapraszamy zarumieniony zaskakuje zaspokoi zawierający zawijany zawinięty
-    zawsze zbalansowany zbierany zbójnicki zdrowy zestaw zeszklony zewnątrz ziarenka ziemi zimowy
-    zł złocisty złotnicki złoty zmiksowany znajdziesz znakomity znany zredukowany zrobiony
-    zwieńczony zwijany zwłaszcza zwykły zza że żeby żeliwnej żeliwny żydowsku żywy
+    tekstura temperatura temu ten teraz teściowej tę tłoczenie tłoczony tłusty to toruński
+    towarzystwie tradycja tradycyjny treściwy trochę tutaj tutejszy tuż twardy tworzą tworzy twój
+    tych tydzień tygrysi tylko tym typ typowy ubijany ubity ucierany uczta udekorowany ulubiony
+    ułożony unikalny uprawa ustach utarty uzupełnia uzupełniony używamy waga wam wariacja warstwa
+    warszawa warszawski warszawsku warto warzony was wasz według weekend weekendowy wewnątrz
+    wędzarni węgiel wieczorny wieczór wiedeński wiedeńsku wiejski wiele wielkanocny wielki
+    wielkopolski wielkość wierzch wierzchu wieś więc więcej większy wigilijny wiosenny wiórki
+    własny włochy wojskowy wolnego wolno wraz wspaniały wszyscy wszystkich wszystko wśród wujka
+    wybiegu wybierz wyborny wyboru wybór wybrany wyciskany wydanie wyjątkowy wykonany wykończony
+    wykwintny wyłącznie wymieszany wynos wypas wypełniony wyrabiany wyrafinowany wyrazisty wyrób
+    wyselekcjonowany wysmażony wysoki wyśmienicie wyśmienity wytrawny wytwarzany wzbogacony za
+    zachwyca zadowoli zagrodowy zakładu zakopiański zakwasie zalany zalewa zamknięty zamów
+    zamówienie zanurzony zapach zapewnia zapraszamy zarumieniony zaskakuje zaspokoi zawierający
+    zawijany zawinięty zawsze zbalansowany zbierany zbójnicki zdrowy zestaw zeszklony zewnątrz
+    ziarenka ziemi zimowy zł złocisty złotnicki złoty zmiksowany znajdziesz znakomity znany
+    zredukowany zrobiony zwieńczony zwijany zwłaszcza zwykły zza że żeby żeliwnej żeliwny żydowsku
+    żywy

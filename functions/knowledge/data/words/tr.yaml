@@ -189,44 +189,45 @@ words:
     ağa ağır ağırlık ağızda ağrı ahenk ahşap ait akçaabat akdeniz akhisar akıcı akışkan akmış
     aksaray alaca alaçatı alanya alev alınmış alman almış alt altın ama amasya amca an anadolu
     anamur ancak anda anılmış anında ankara anlam anne anneanne antakya antalya antep antioksidan
-    aralık aramış arası araya ardahan ardından arındırılmış armoni arnavut aroma aromalandırılmış
-    aromalı aromatik artık artvin asılmış asırlık asil asitli asitsiz aslında aşama aşçı aşıkları
-    ata ateş ateşi ateşinde avanos avantajlı avcı avlanmış avuç ay aydın ayıklanmış aylık aynı ayrı
-    ayrılmış ayvalık azar azıcık babaanne bafra bağ bağımlılık bağışıklık bahar baharatlandırılmış
-    baharatlanmış bahçe bahçesi bahçıvan bakır balıkçı balıkesir balkan bardak bartın basınç basit
-    baskın bastırılmış başına başka başlamanın başlamış başlayın batı batırılmış batman bayburt
-    bayılacaksınız bazı bazlı beğenilmiş beklemiş bekletilmiş belçika belirgin belirli belli
-    bembeyaz ben benim benzersiz beraber bereketli bergama beslenmiş besleyici bey beykoz beyoğlu
-    beypazarı bıçak bırakan bırakır bırakmış biçim bile bilecik bilinen bilinir bilinmiş bingöl bir
-    biraz birbirinden birebir birecik birer bireysel birisi birkaç birleşen birleşimi birleşmiş
-    birleştiği birleştirmiş birlikte birlikteliği bitirmiş bitlis bitmeyen biz bize bizim bodrum
-    boğaz boğaziçi bol bolca bolu borcamda bordo boşnak boy boyu boyunca bozcaada bölge bölünmüş
-    brezilya bu buçuk bugün buhar buketi bulanık bulmuş bulunmuş buluşan buluşması buluşmuş
-    buluştuğu buluşturmuş buna bunlar bunu burada burdur bursa buruk buz-gibi büfe bütün büyükanne
-    büyüklük büyülemiş büyüleyici cam canlandırmış canlı canlılık cazip cezve cl cm coğrafi cömert
-    cuma cumartesi cunda çabuk çalkalanmış çanakkale çarşamba çarşı çatlak çatlatan çekilmiş
-    çekirdeksiz çekmiş çektirilmiş çengelköy çerkez çeşit çeşitli çeşme çeşnilendirilmiş çeşnili
-    çevresinde çevrilmiş çıkar çıkarılmış çıkarın çıkmış çırpılmış çıtırlık çiçek çift çiftçi çifte
-    çiftlik çoban çocukluk çok çorum çömlek çözüm çünkü dağ dağılan dağılmayan daha daha-fazla
-    dahil daima dair dakika daldırmış dalı damak damaklarda damıtılmış damla danimarka dans datça
-    davetkar dede değişik değişmeyen demet demirde demiş demleme demlenmiş demli demlik denemiş
-    deneyim deneyin denge dengelemiş dengelenmiş dengeli deniz deposu derece derisiz devam dibinde
-    didiklenmiş didilmiş diğer dik dikkat dilediğiniz dilerseniz dinç dinlendirilmiş dinlendirme
-    dinlendirmiş dinlenmiş diri diş diyarbakır diye diyenler diyenlere diyet dizilmiş dk doğa doğal
-    doğu doğum doku dokunuş dokusu dolayı doldurularak doldurulmuş dolgun dolmalık dolu dolu-dolu
-    dondurulmuş doruk dostu doyamayacağınız doyum doyumsuz doyuran doyurmuş doyurucu dökülmüş döküm
-    dönem dönüşmüş dönüştürülmüş dörtlü dövülmüş dumanı dumanlı dükkan dünya düşkünleri düşük
-    düşünmüş düz düzce ebat ebruli eden eder ederiz edilen edilir edilmektedir edilmiş edin edirne
-    edremit efsane efsanevi ege egzotik eğlenceli ek eklemiş eklenerek eklenir eklenmiş eko
-    ekonomik ekspres ekşimsi el el-açması el-emeği elazığ elbette elde elde-edilen eli elle eminönü
-    en ender enerji enfes epey erimiş erir eritilmiş eriyen erken erzincan erzurum esas esaslı
-    esinlenmiş eski eskimeyen eskişehir esmer esnaf esnasında eşit eşlik eşlikçi eşsiz etiyopya
-    etki etkileyici etmiş etrafında ettiği ettiğimiz ev evde eve ezilmiş fakat fark farklı favori
-    faydalı fazla fazlaca ferah ferahlatıcı ferahlatmış ferahlık fermente fethiye fıçı fırıncı
-    fırsat file filtre filtrelenmiş filtresiz fincan finike fit fiyat fiyatı fiyonk foça folyo form
-    format formül fransız galata garson gayet gaziantep gazlı gazsız gece geçer geçirilmiş geçmiş
-    gelen gelenek geleneksel gelin gelir geliştirilmiş gelmiş gemlik genç gene genel genellikle
-    geniş gerçek getirilmiş getirir gezdirilmiş gibi giresun girit göbek göçmen gökçeada göl göre
+    arada aralık aramış arası araya ardahan ardından arındırılmış armoni arnavut aroma
+    aromalandırılmış aromalı aromatik artık artvin asılmış asırlık asil asitli asitsiz aslında
+    aşama aşçı aşıkları ata ateş ateşi ateşinde avanos avantajlı avcı avlanmış avuç ay aydın
+    ayıklanmış aylık aynı ayrı ayrılmış ayvalık azar azıcık babaanne bafra bağ bağımlılık
+    bağışıklık bahar baharatlandırılmış baharatlanmış bahçe bahçesi bahçıvan bakır balıkçı
+    balıkesir balkan bardak bartın basınç basit baskın bastırılmış başına başka başlamanın başlamış
+    başlayın batı batırılmış batman bayburt bayılacaksınız bazı bazlı beğenilmiş beklemiş
+    bekletilmiş belçika belirgin belirli belli bembeyaz ben benim benzersiz beraber bereketli
+    bergama beslenmiş besleyici bey beykoz beyoğlu beypazarı bıçak bırakan bırakır bırakmış biçim
+    bile bilecik bilinen bilinir bilinmiş bingöl bir biraz birbirinden birebir birecik birer
+    bireysel birisi birkaç birleşen birleşimi birleşmiş birleştiği birleştirmiş birlikte
+    birlikteliği bitirmiş bitlis bitmeyen biz bize bizim bodrum boğaz boğaziçi bol bolca bolu
+    borcamda bordo boşnak boy boyu boyunca bozcaada bölge bölünmüş brezilya bu buçuk bugün buhar
+    buketi bulanık bulmuş bulunmuş buluşan buluşması buluşmuş buluştuğu buluşturmuş buna bunlar
+    bunu burada burdur bursa buruk buz-gibi büfe bütün büyükanne büyüklük büyülemiş büyüleyici cam
+    canlandırmış canlı canlılık cazip cezve cl cm coğrafi cömert cuma cumartesi cunda çabuk
+    çalkalanmış çanakkale çarşamba çarşı çatlak çatlatan çekilmiş çekirdeksiz çekmiş çektirilmiş
+    çengelköy çerkez çeşit çeşitli çeşme çeşnilendirilmiş çeşnili çevresinde çevrilmiş çıkar
+    çıkarılmış çıkarın çıkmış çırpılmış çıtırlık çiçek çift çiftçi çifte çiftlik çoban çocukluk çok
+    çorum çömlek çözüm çünkü dağ dağılan dağılmayan daha daha-fazla dahil daima dair dakika
+    daldırmış dalı damak damaklarda damıtılmış damla danimarka dans datça davetkar dede değişik
+    değişmeyen demet demirde demiş demleme demlenmiş demli demlik denemiş deneyim deneyin denge
+    dengelemiş dengelenmiş dengeli deniz deposu derece derisiz devam dibinde didiklenmiş didilmiş
+    diğer dik dikkat dilediğiniz dilerseniz dinç dinlendirilmiş dinlendirme dinlendirmiş dinlenmiş
+    diri diş diyarbakır diye diyenler diyenlere diyet dizilmiş dk doğa doğal doğu doğum doku
+    dokunuş dokusu dolayı doldurularak doldurulmuş dolgun dolmalık dolu dolu-dolu dondurulmuş doruk
+    dostu doyamayacağınız doyum doyumsuz doyuran doyurmuş doyurucu dökülmüş döküm dönem dönüşmüş
+    dönüştürülmüş dörtlü dövülmüş dumanı dumanlı dükkan dünya düşkünleri düşük düşünmüş düz düzce
+    ebat ebruli eden eder ederiz edilen edilir edilmektedir edilmiş edin edirne edremit efsane
+    efsanevi ege egzotik eğlenceli ek eklemiş eklenerek eklenir eklenmiş eko ekonomik ekspres
+    ekşimsi el el-açması el-emeği elazığ elbette elde elde-edilen eli elle eminönü en ender enerji
+    enfes epey erimiş erir eritilmiş eriyen erken erzincan erzurum esas esaslı esinlenmiş eski
+    eskimeyen eskişehir esmer esnaf esnasında eşit eşlik eşlikçi eşsiz etiyopya etki etkileyici
+    etmiş etrafında ettiği ettiğimiz ev evde eve ezilmiş fakat fark farklı favori faydalı fazla
+    fazlaca ferah ferahlatıcı ferahlatmış ferahlık fermente fethiye fıçı fırıncı fırsat file filtre
+    filtrelenmiş filtresiz fincan finike fit fiyat fiyatı fiyonk foça folyo form format formül
+    fransız galata garson gayet gaziantep gazlı gazsız gece geçer geçirilmiş geçmiş gelen gelenek
+    geleneksel gelin gelir geliştirilmiş gelmiş gemlik genç gene genel genellikle geniş gerçek
+    gerektirir getirilmiş getirir gezdirilmiş gibi giresun girit göbek göçmen gökçeada göl göre
     görenek görkemli görsel görünüm gösterişli götürmüş gövde gövdeli gözde gr gramaj granül
     guatemala gurme güçlü gümüşhane gün gündüz güne güney güneydoğu günlük günü güzel hacimli hafif
     hafifçe hafiflik hafta hafta-içi hafta-sonu haftasonu hakiki hakkari hal hala halde hali haline
@@ -250,53 +251,54 @@ words:
     kendi kendine kenya kepçe kesilmiş kesim kesinlikle keskin kesme kesmiş keşfedin keşfetmiş
     keyfi keyfini keyif keyifli kıbrıs kılçık kılçıksız kılmış kıpkırmızı kırık kırılmış kırk
     kırklareli kırma kırşehir kısa kısık kış-ayları kış-günleri kışlık kıvam kıvama kıvamında
-    kıvrılmış kıyı kızgın kızıl kilis kilo kiloluk kimi kişi kişisel klasiği klasik klasikleşmiş
-    kocaeli kocaman kokulu kokusu kolay kolombiya kombin kombinasyon kompleks konsantre konsept
-    konuk konulmuş konya kor korumuş korunmuş koruyucu kova koyu kök köken kökenli köklü kökü kömür
-    köpüğü köpük köpüklü köpürtülmüş körpe köy köylü kriz kullanılan kullanılarak kullanılır
-    kullanmış kupa kusursuz kuşak kuşu kutlama kutu kuvvetli kuyu kuzey kuzine kültür kürdan
-    kütahya laktozsuz leziz lezzet lezzete lezzeti lezzetlendirilmiş lezzetlendirmiş lezzetlenmiş
-    lezzetli li lif lifli lik lira litre lokanta lokum-gibi lt lu luk lüks lütfen lüx madde maden
-    mahalle maharet makine malatya malzeme manisa maraş maraş-usulü mardin marka marmara marmaris
-    masa masmavi maşrapa mavi mayalanmış mayasız mayhoş mega mekan memleket mengen menşei
-    meraklıları mersin meşe meşhur metal metre metrelik mevcut mevsim mevsimlik mevsimsel meyvemsi
-    mezopotamya miktar miktarı milas mililitre mineral mini minik miras mis mis-gibi misafir misket
-    ml model modern mola mor muğla muhteşem muş mutfağı mutfak mutlaka mutlu mühürlenmiş mükemmel
-    müşteri müthiş nadide nadir nar-gibi nedeniyle nefaset nefis nehir nesil neşeli nevşehir nın
-    niğde nin nine normal norveç nostaljik nota notalı numara o ocak odun olabilir olağanüstü olan
-    olarak olduğu oldukça olgun olgunlaşmış olgunlaştırılmış olmaz olmazsa-olmaz olmuş olsun olta
-    olun olup olur oluşan oluşmuş oluşturmuş oluşturun ona onlar onu onun oran ordu organik
-    orijinal orman orta ortadoğu ortaköy ortalama ortam osmaniye osmanlı otantik oturtulmuş ova
-    ovulmuş ödemiş ödüllü öğle öğlen öğün öğütülmüş ölçü önce önerilir önerisi önermiş örnek öyle
-    öz özdeşleşmiş özel özellik özellikle özen özenle özenli özgü özgün özlem özlemiş padişah paket
-    pamuk papatya parçacıkları parçacıklı parçalanmış parlak pastane pastörize paşa paylaşımlık
-    paylaşmış pazar pazartesi pek pembe perşembe pişen pişer pişirilen pişirilerek pişirilip
-    pişirilir pişirilmiş pişirme pişirmiş pişmiş pofuduk popüler porselen porsiyon porsiyonluk
-    porsiyonu pratik prenses probiyotik profil pürüzsüz rağmen rahatlatmış ramazan reçete rendesi
-    rengarenk rengi renk renkli restoran reyon ritüel rize ruh ruhlu rumeli rustik saat saatlerce
-    saatlik sabah sac sade sadece sadelik sadık saf safranbolu sağlamış sağlar sağlayan sağlık
-    sağlıklı sahan sahil sahip sahur sakarya saklanmış salı salkım samsun sanat sanki santim sap
-    sarar saray sarılarak sarılı sarılmış sarıyer sarmış satan satılan satır sayesinde seçeceğiniz
-    seçilmiş seçim seçiminize seçin seçiniz seçki seçkin seçme seçtiğiniz selanik semaver sembol
-    sen seri serin serinletici serinletmiş serinlik serpilmiş serpiştirilmiş sert servis sevene
-    sevenler severler sevgi sevilen sevmiş seylan seyreltilmiş sezon sıcacık sıcaklık sıkılmış
-    sıkma sımsıcak sınırsız sıra-dışı sıradışı sızma siirt silifke simge sindirim sinop sipariş
-    sipariş-üzerine sivas sivri siz size sizin sofra sofraların soğutulmuş sokak son sonbahar sonra
-    sonucu sonunda sosyete soyulmuş special spesiyal spesiyali sporcu standart stil stok sultan
-    sultanahmet sulu sunan sunar sunmuş sunulan sunulmaktadır sunulur sunum susurluk sünger süper
-    sürahi süre süreci süresi sürülmüş süslemiş süslenmiş süzme süzülmüş şahane şanlıurfa şapka
-    şaşırtıcı şef şefin şehir şehzade şekil şekilde şekillendirilmiş şekilli şeklinde şenlendirmiş
-    şey şık şımartmış şırnak şifa şifalı şipşak şişe şu şube taban tabanı tabii taçlandırmış
-    taçlanmış tada tadabilirsiniz tadı tadım tadımlık tadın tadında tahta takviye tam tamamen
-    tamamlamış tamamlanmış tamamlar tane tanınır tanınmış taptaze tarafından tarif tarifi tarih
-    tarihi tarla tarsus tarz tarzı tasarlanmış taş taş-fırın taş-fırında taşımış taşır tat
-    tatlandırılmış tatlanmış tatlar tatlımsı tatmış tatmin tavla tavsiye tazelemiş tazelik tek
-    tek-lokmada tekil tekirdağ tekli teknik tekrar tel-tel telve temel temelli temiz temizlenmiş
-    tencere tepesinde tepsi tercih tercihe tercihinize tescillenmiş tescilli teyze tezgah tık tıpkı
-    tiftiklenmiş tip tire titizlik tl tok tokat ton top topkapı toplam toplanmış toprak toz trabzon
-    trakya trend tropik tropikal tunceli turfanda turuncu tutam tutkun tutkunları tutulmuş tuzsuz
-    tüketilen tüm tür türkiye ufacık ufak ufalanmış uludağ unutamayacağınız unutulmaz urfa-usulü
-    urla usta ustaca ustalık ustanın usul usulca usulü uşak uyarlama uyarlanmış uygun uyum uyumu
+    kıvrılmış kıyı kızgın kızıl kilis kilo kilo-işi kiloluk kimi kireçte kişi kişisel klasiği
+    klasik klasikleşmiş kocaeli kocaman kokulu kokusu kolay kolombiya kombin kombinasyon kompleks
+    konsantre konsept konuk konulmuş konya kor korumuş korunmuş koruyucu kova koyu kök köken
+    kökenli köklü kökü kömür köpüğü köpük köpüklü köpürtülmüş körpe köy köylü kriz kullanılan
+    kullanılarak kullanılır kullanmış kupa kusursuz kuşak kuşu kutlama kutu kuvvetli kuyu kuzey
+    kuzine kültür kürdan kütahya laktozsuz leziz lezzet lezzete lezzeti lezzetlendirilmiş
+    lezzetlendirmiş lezzetlenmiş lezzetli li lif lifli lik lira litre lokanta lokum-gibi lt lu luk
+    lüks lütfen lüx madde maden mahalle maharet makine malatya malzeme manisa maraş maraş-usulü
+    mardin marka marmara marmaris masa masmavi maşrapa mavi mayalanmış mayasız mayhoş mega mekan
+    memleket mengen menşei meraklıları mersin meşe meşhur metal metre metrelik mevcut mevsim
+    mevsimlik mevsimsel meyvemsi mezopotamya miktar miktarı milas mililitre mineral mini minik
+    miras mis mis-gibi misafir misket ml model modern mola mor muğla muhteşem muş mutfağı mutfak
+    mutlaka mutlu mühürlenmiş mükemmel müşteri müthiş nadide nadir nar-gibi nedeniyle nefaset nefis
+    nehir nesil neşeli nevşehir nın niğde nin nine normal norveç nostaljik nota notalı numara
+    nurdağ o ocak odun olabilir olağanüstü olan olarak olduğu oldukça olgun olgunlaşmış
+    olgunlaştırılmış olmaz olmazsa-olmaz olmuş olsun olta olun olup olur oluşan oluşmuş oluşturmuş
+    oluşturun ona onlar onu onun oran ordu organik organizasyon orijinal orman orta ortadoğu
+    ortaköy ortalama ortam osmaniye osmanlı otantik oturtulmuş ova ovulmuş ödemiş ödüllü öğle öğlen
+    öğün öğütülmüş ölçü ön önce öne önerilir önerisi önermiş örnek öyle öz özdeşleşmiş özel özellik
+    özellikle özen özenle özenli özgü özgün özlem özlemiş padişah paket pamuk papatya parçacıkları
+    parçacıklı parçalanmış parlak pastane pastörize paşa paylaşımlık paylaşmış pazar pazartesi pek
+    pembe perşembe pişen pişer pişirilen pişirilerek pişirilip pişirilir pişirilmiş pişirme
+    pişirmiş pişmiş pofuduk popüler porselen porsiyon porsiyonluk porsiyonu pratik prenses
+    probiyotik profil pürüzsüz rağmen rahatlatmış ramazan reçete rendesi rengarenk rengi renk
+    renkli restoran reyon ritüel rize ruh ruhlu rumeli rustik saat saatlerce saatlik sabah sac sade
+    sadece sadelik sadık saf safranbolu sağlamış sağlar sağlayan sağlık sağlıklı sahan sahil sahip
+    sahur sakarya saklanmış salı salkım samsun sanat sanki santim sap sarar saray sarılarak sarılı
+    sarılmış sarıyer sarmış satan satılan satır sayesinde seçeceğiniz seçilmiş seçim seçiminize
+    seçin seçiniz seçki seçkin seçme seçtiğiniz selanik semaver sembol sen seri serin serinletici
+    serinletmiş serinlik serpilmiş serpiştirilmiş sert servis sevene sevenler severler sevgi
+    sevilen sevmiş seylan seyreltilmiş sezon sıcacık sıcaklık sıkılmış sıkma sımsıcak sınırsız
+    sıra-dışı sıradışı sızma siirt silifke simge sindirim sinop sipariş sipariş-üzerine sivas sivri
+    siz size sizin sofra sofraların soğutulmuş sokak son sonbahar sonra sonucu sonunda sosyete
+    soyulmuş special spesiyal spesiyali sporcu standart stil stok sultan sultanahmet sulu sunan
+    sunar sunmuş sunulan sunulmaktadır sunulur sunum susurluk sünger süper sürahi süre süreci
+    süresi sürülmüş süslemiş süslenmiş süzme süzülmüş şahane şanlıurfa şapka şaşırtıcı şef şefin
+    şehir şehzade şekil şekilde şekillendirilmiş şekilli şeklinde şenlendirmiş şey şık şımartmış
+    şırnak şifa şifalı şipşak şişe şu şube taban tabanı tabii taçlandırmış taçlanmış tada
+    tadabilirsiniz tadı tadım tadımlık tadın tadında tahta takviye tam tamamen tamamlamış
+    tamamlanmış tamamlar tane tanınır tanınmış taptaze tarafından tarif tarifi tarih tarihi tarla
+    tarsus tarz tarzı tasarlanmış taş taş-fırın taş-fırında taşımış taşır tat tatlandırılmış
+    tatlanmış tatlar tatlımsı tatmış tatmin tavla tavsiye tazelemiş tazelik tek tek-lokmada tekil
+    tekirdağ tekli teknik tekrar tel-tel telve temel temelli temiz temizlenmiş tencere tepesinde
+    tepsi tercih tercihe tercihinize tescillenmiş tescilli teyze tezgah tık tıpkı tiftiklenmiş tip
+    tire titizlik tl tok tokat ton top topkapı toplam toplanmış toprak toz trabzon trakya trend
+    tropik tropikal tunceli turfanda turuncu tutam tutkun tutkunları tutulmuş tuzsuz tüketilen tüm
+    tür türkiye ufacık ufak ufalanmış uludağ unutamayacağınız unutulmaz urfa-usulü urla usta
+    usta-işi ustaca ustalık ustanın usul usulca usulü uşak uyarlama uyarlanmış uygun uyum uyumu
     uzamış uzanmış uzun uzunluk ücret ücretli ücretsiz üçgen üçlü ülke ünlü üretilmiş üretim ürgüp
     ürün üsküdar üsküp üst üstelik üstünde üzeri üzerinde vadi vakfıkebir vali van var vardır
     vazgeçemeyeceğiniz vazgeçilmez veren verilen verilmiş vermiş veyahut vitamin vitrin yaban
