@@ -108,7 +108,7 @@ dishes:
     defining: squid 60, shrimp 55, octopus 55
     usual: mussel 30, celery 18, olive oil 18, lemon juice 12
     occasional: surimi
-    names: { en: seafood salad, de: meeresfrüchtesalat, it: antipasto di mare, pt: salada do mar }
+    names: { en: seafood salad, de: meeresfrüchtesalat, it: antipasto di mare, pt: salada do mar, ru: салат морской | морской салат }
 
   polpo e patate:
     course: starter
