@@ -136,14 +136,15 @@ words:
     sfera delizia cestino lingotto cupola piramide nido nuvola torretta tronchetto mattonella
     scrigno cilindro anelli bastoncini cappello fiamma barchetta mattoncino sigaro cubotto
     vulcanetto
+  cheesy: filante filanti
   filler: >-
-    abbattuto abbiamo abbinamento abbinare abbinato abbondante abbracciato abbraccio abbrustolito
-    abruzzese abruzzo acacia accanto accattivante accogliente accompagna accompagnamento
-    accompagnano accompagnare accompagnato accostato accuratamente acidità acidulo adagiato adatto
-    adriatico adulti affascinante affinamento affinato affumicatura agerola agricola agricoltura
-    agrigentino agriturismo agro-pontino alba albese alcune alcuni allegro allevamento allevato
-    allora almeno alpeggio alpi alpino alta altamura alto altoatesino altopiano altrettanto altro
-    alveolato ama amabile amalfi amalfitano amalgamato amano amante amarognolo amato ambrato
+    a-scaglie abbattuto abbiamo abbinamento abbinare abbinato abbondante abbracciato abbraccio
+    abbrustolito abruzzese abruzzo acacia accanto accattivante accogliente accompagna
+    accompagnamento accompagnano accompagnare accompagnato accostato accuratamente acidità acidulo
+    adagiato adatto adriatico adulti affascinante affinamento affinato affumicatura agerola agricola
+    agricoltura agrigentino agriturismo agro-pontino alba albese alcune alcuni allegro allevamento
+    allevato allora almeno alpeggio alpi alpino alta altamura alto altoatesino altopiano altrettanto
+    altro alveolato ama amabile amalfi amalfitano amalgamato amano amante amarognolo amato ambrato
     americana amiata amico ammollato amore ampezzano ampia ampio anconetano ancora andare andria
     annata anno antico aosta aperitivo aperto appassito appena appennino appetito appetitoso
     appoggiato appositamente apprezzato appunto apre aquilano aretino argentario argentina aria
@@ -187,20 +188,20 @@ words:
     escluso esotico esperienza esplosione esplosiva espressione esprime essenza essenziale essere
     estate esterno estivo estratto etichetta etna etneo etto evo evoluto extra extravergine fa
     facciamo fame famoso fanno fantastico farcitura fare fascia fascino fatto fattoria favignana
-    fedele felice fermentato fermo ferrarese ferrari festa fetta fettina filante filiera filo
-    filtrato finale finché fine finemente finezza finire finissimo finito fino fiocchi fiore
-    fiorentino fiori fiorito firenze fisso fiume floreale foggiano foglia foglioline fondo fondono
-    fonduto forma formato formia fornaio fornara forno forse forte forza fra fragrante fragranza
-    franca francescana francia freddamente freschezza freschissimo friabile friulano friuli
-    frizzante frollato frollatura fruttato fumante fumè fumo fumosa fuoco fuori furore fuso gallura
-    gallurese gambi garantisce garantito garda garfagnana garfagnina gargano garibaldi generoso
-    genovese genovesi gentile genuino ghiottona già giardino gioco gioia giornaliero giornalmente
-    giornata giorno giovane giovedì giro girotondo giusto gocce goccia goduria golfo golosità goloso
-    gondola gourmet gradazione gradevole gradi grado gragnano gran granelli grani grattugiato grazie
-    grezzo grigio grosso grossolanamente guarnito guarnizione gustare gustate gustato gusto
-    gustosissimo gustoso ha hanno hg iblei iconico idea ideale idratazione igp igt imbevuto
-    imbiondito immancabile immerso impastato impeccabile imperatore imperdibile imperiale impiattato
-    impiccato importante impreziosito impruneta incanto incluso inconfondibile incontra incontro
+    fedele felice fermentato fermo ferrarese ferrari festa fetta fettina filiera filo filtrato
+    finale finché fine finemente finezza finire finissimo finito fino fiocchi fiore fiorentino fiori
+    fiorito firenze fisso fiume floreale foggiano foglia foglioline fondo fondono fonduto forma
+    formato formia fornaio fornara forno forse forte forza fra fragrante fragranza franca
+    francescana francia freddamente freschezza freschissimo friabile friulano friuli frizzante
+    frollato frollatura fruttato fumante fumè fumo fumosa fuoco fuori furore fuso gallura gallurese
+    gambi garantisce garantito garda garfagnana garfagnina gargano garibaldi generoso genovese
+    genovesi gentile genuino ghiottona già giardino gioco gioia giornaliero giornalmente giornata
+    giorno giovane giovedì giro girotondo giusto gocce goccia goduria golfo golosità goloso gondola
+    gourmet gradazione gradevole gradi grado gragnano gran granelli grani grattugiato grazie grezzo
+    grigio grosso grossolanamente guarnito guarnizione gustare gustate gustato gusto gustosissimo
+    gustoso ha hanno hg iblei iconico idea ideale idratazione igp igt imbevuto imbiondito
+    immancabile immerso impastato impeccabile imperatore imperdibile imperiale impiattato impiccato
+    importante impreziosito impruneta in-scaglie incanto incluso inconfondibile incontra incontro
     incredibile indeciso indimenticabile infatti infernale infine infuso inglese ingrediente inizia
     iniziare inizio innovativo innovazione inoltre insaporito insieme insolito integrale intenditori
     intensità intenso interamente interno intero interpretazione intorno intramontabile intrigante
@@ -252,16 +253,16 @@ words:
     rondelle rosa rosolato rotondo rubino rummo ruota rusticana rustico ruvido sa sabato sabbia sala
     salentino salento salernitano salerno salina salmonata salto sannio sannita sano sapere sapidità
     sapido sapientemente sapienza sapore saporito sarà sardegna sardo sassi sauris savonese sbattuto
-    sbriciolato sbucciato scaglie scatola scegli scegliere scegliete scelta scelto sciacca scioglie
-    sciroppato scolato scomposto scoperta scoprire scozia scozzese scuro seducente segue selezionato
-    selezione selvatico sembra semplice semplicemente semplicità sempre senese sensazione sensi
-    senso sente sentore sera serve serviamo servito servizio setoso settimana sfida sfizioso sfumato
-    sfumature sgusciate sgusciato sia siamo sibillini sicilia siciliano sicuramente sicuro siena
-    signore sila sincero singolo siracusa siracusano slow sminuzzato sodo soffice sofisticato sola
-    solamente solare sole soleggiato solo soltanto sono sontuoso sopra soprattutto sorprende
-    sorprendente sorrento sorso sostenibile sott sottile sottilmente sotto sottovuoto sovrana spagna
-    spalla spalmabile specchio speciale spesso speziato spezzato spezzettato spezzino spicca
-    spiccato spicchi spicchio spillo spina spinato splendido spoletino spolverata spolverato
+    sbriciolato sbucciato scaglie-d scaglie-di scatola scegli scegliere scegliete scelta scelto
+    sciacca scioglie sciroppato scolato scomposto scoperta scoprire scozia scozzese scuro seducente
+    segue selezionato selezione selvatico sembra semplice semplicemente semplicità sempre senese
+    sensazione sensi senso sente sentore sera serve serviamo servito servizio setoso settimana sfida
+    sfizioso sfumato sfumature sgusciate sgusciato sia siamo sibillini sicilia siciliano sicuramente
+    sicuro siena signore sila sincero singolo siracusa siracusano slow sminuzzato sodo soffice
+    sofisticato sola solamente solare sole soleggiato solo soltanto sono sontuoso sopra soprattutto
+    sorprende sorprendente sorrento sorso sostenibile sott sottile sottilmente sotto sottovuoto
+    sovrana spagna spalla spalmabile specchio speciale spesso speziato spezzato spezzettato spezzino
+    spicca spiccato spicchi spicchio spillo spina spinato splendido spoletino spolverata spolverato
     spolvero sposato spremitura sprigiona spuntino squisito sta stagionale stagionatura stagione
     stalla stata stato stavolta steli stella stellato stesa steso stesso stile storia storico
     straordinario strato strizzato struttura strutturato stuzzicante subito sublime successivamente
@@ -270,14 +271,14 @@ words:
     teglia telefono temperatura tempo tenera tenere tenerezza teneri tenero tentacolo tenuta
     teramano terminare terminato terra territoriale territorio terroso texano tiene tigullio
     tipicità tipico tipo tirato tirreno tocchetti tocco tondo tonnara topolino torinese torino torna
-    toscana toscano totò tra tradizionale tradizione trafila trafilato trafilatura trapanesi trapani
-    trasforma trasimeno trattoria trentino trento trevigiano tricolore trieste triestino tris trito
-    troppo trova trovate tua tuo tuppo tuscia tuttavia tutto udinese ulteriore ultimato ultimo
-    umbria umbro uncinato unicità unico unione unisce uniscono unito usato uscita usiamo uso
-    utilizzato utilizziamo val valdarno valdichiana valdostano vale vallata valle valorizzare
-    valtellina valtellinese variazione varietà vario vassoio vastese vastesi vecchio vede vegetale
-    velato velo veloce vendemmia venerdì veneto venezia veneziano vengono venosta ventaglio
-    veramente vero verona veronese versatile versilia verso vesuviano vetrina vetro via viaggio
-    vibrante vicentino vicino viena viene vigna vigneto vince vinificato vita viterbese vitigno
-    vivace vivaldi vivo voglia voi volentieri volete volta vostro vulcanico vulcano vulture vuoi
-    vuole vuoto zero zesta zia zibello zio zona
+    toscana toscano totò tra tradizionale tradizione trafila trafilato trafilatura trapani trasforma
+    trasimeno trattoria trentino trento trevigiano tricolore trieste triestino tris trito troppo
+    trova trovate tua tuo tuppo tuscia tuttavia tutto udinese ulteriore ultimato ultimo umbria umbro
+    uncinato unicità unico unione unisce uniscono unito usato uscita usiamo uso utilizzato
+    utilizziamo val valdarno valdichiana valdostano vale vallata valle valorizzare valtellina
+    valtellinese variazione varietà vario vassoio vastese vastesi vecchio vede vegetale velato velo
+    veloce vendemmia venerdì veneto venezia veneziano vengono venosta ventaglio veramente vero
+    verona veronese versatile versilia verso vesuviano vetrina vetro via viaggio vibrante vicentino
+    vicino viena viene vigna vigneto vince vinificato vita viterbese vitigno vivace vivaldi vivo
+    voglia voi volentieri volete volta vostro vulcanico vulcano vulture vuoi vuole vuoto zero zesta
+    zia zibello zio zona
