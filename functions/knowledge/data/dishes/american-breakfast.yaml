@@ -10,6 +10,7 @@ dishes:
   eggs florentine:
     course: main
     defining: egg 105, english muffin 62, hollandaise 70, spinach 70
+    names: { it: uova alla fiorentina }
 
   eggs royale:
     course: main

@@ -359,7 +359,7 @@ dishes:
     defining: sweet yeast dough 65
     usual: ham 26, mozzarella 26
     occasional: frankfurter
-    names: { pt: joelho | pão de batata | enrolado de }
+    names: { pt: joelho | pão de batata | enrolado de | salsicha enrolada }
 
   dadinho de tapioca:
     course: starter

@@ -1119,7 +1119,7 @@ dishes:
     defining: white fish 170
     usual: mussel 45, shrimp 40, fish stock 130, potato 110, cream 35, white wine 25
     occasional: wheat flour
-    names: { fr: cotriade | ttoro | chaudrée | marmite dieppoise | cassolette du pêcheur | cassolette de la mer | blanquette de la mer }
+    names: { fr: cotriade | ttoro | chaudrée | marmite dieppoise | cassolette du pêcheur | cassolette de la mer | blanquette de la mer | marmite de poisson | marmite de poissons | marmite de la mer }
 
   axoa:
     course: main

@@ -105,7 +105,7 @@ dishes:
     defining: cocoa 12
     usual: milk 280, sugar 28, whipped cream 18
     occasional: marshmallow, dark chocolate
-    names: { en: hot cocoa | drinking chocolate | hot choc, es: chocolate caliente | chocolate a la taza, fr: chocolat chaud, it: cioccolata calda, de: heiße schokolade | trinkschokolade | lumumba | tote tante, pt: chocolate quente, nl: warme chocolademelk, sv: varm choklad, pl: gorąca czekolada, cs: horká čokoláda, ru: горячий шоколад | какао с молоком | какао на молоке, uk: гарячий шоколад, bg: горещ шоколад, el: ζεστή σοκολάτα, tr: sıcak çikolata, ar: شوكولاتة ساخنة | هوت شوكليت, he: שוקו חם, hi: हॉट चॉकलेट, th: ช็อกโกแลตร้อน | โกโก้เย็น | โกโก้ร้อน | โกโก้ปั่น, id: cokelat panas | es coklat | coklat panas | es cokelat, zh: 热巧克力 | 热可可 | 唂咕 | 谷咕, ja: ホットチョコレート | ホットココア | アイスココア | ミルクココア, ko: 핫초코 | 아이스초코, vi: cacao sữa | ca cao sữa | cacao nóng | ca cao nóng | cacao đá }
+    names: { en: hot cocoa | drinking chocolate | hot choc, es: chocolate caliente | chocolate a la taza, fr: chocolat chaud, it: cioccolata calda, de: heiße schokolade | trinkschokolade | lumumba | tote tante | heiße schoki | heiße schoggi, pt: chocolate quente, nl: warme chocolademelk, sv: varm choklad, pl: gorąca czekolada, cs: horká čokoláda, ru: горячий шоколад | какао с молоком | какао на молоке, uk: гарячий шоколад, bg: горещ шоколад, el: ζεστή σοκολάτα, tr: sıcak çikolata, ar: شوكولاتة ساخنة | هوت شوكليت, he: שוקו חם, hi: हॉट चॉकलेट, th: ช็อกโกแลตร้อน | โกโก้เย็น | โกโก้ร้อน | โกโก้ปั่น, id: cokelat panas | es coklat | coklat panas | es cokelat, zh: 热巧克力 | 热可可 | 唂咕 | 谷咕, ja: ホットチョコレート | ホットココア | アイスココア | ミルクココア, ko: 핫초코 | 아이스초코, vi: cacao sữa | ca cao sữa | cacao nóng | ca cao nóng | cacao đá }
 
   chocolate milk:
     course: drink

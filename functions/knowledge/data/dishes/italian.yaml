@@ -410,7 +410,7 @@ dishes:
     defining: pasta 240, pesto 60
     usual: parmesan 8
     occasional: potato, green bean, cream
-    names: { en: pesto pasta, it: trofie al pesto | trenette al pesto, zh: 青酱意面 }
+    names: { en: pesto pasta, it: trofie al pesto | trenette al pesto | trofie alla genovese | trofie alla ligure | trenette alla genovese, zh: 青酱意面 }
 
   pasta alla norma:
     course: main

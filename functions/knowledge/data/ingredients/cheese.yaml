@@ -24,7 +24,7 @@ grana padano:
   usually: [egg]
   tags: [rennet]
   serving: 15
-  names: { en: grana | padano, it: grana | grana padano | trentingrana | lodigiano | raspadura | granone, ru: грана падано | грана подано, uk: грана падано, ja: グラナパダーノ, ko: 그라나파다노, de: hartkäse, cs: gran moravia | moravia }
+  names: { en: grana | padano, it: grana | grana padano | trentingrana | lodigiano | raspadura | granone | scaglie, ru: грана падано | грана подано, uk: грана падано, ja: グラナパダーノ, ko: 그라나파다노, de: hartkäse, cs: gran moravia | moravia }
 
 pecorino:
   is: cheese

@@ -106,7 +106,7 @@ cream:
   tags: [lactose]
   role: sauce
   serving: 40
-  names: { en: heavy cream | double cream | whipping cream | fresh cream | pouring cream | thickened cream | sweet cream | malai | panna, es: nata | crema de leche | crema, fr: crème | crème liquide | crème fleurette, it: panna | crema di latte, de: sahne | rahm | obers | nidel | nidle, pt: natas | creme de leite | nata, nl: room | kookroom, sv: grädde | grädd, pl: śmietanka | śmietankowy | śmietankowo, cs: smetana | smetanový | smetaně | smetanovo | smotana | smotanový, ru: сливки | сливочный | сливок | сливочно, uk: вершки | вершковий | вершково, bg: сметана | сметанов, el: κρέμα γάλακτος, tr: krema | kremalı, ar: كريمة | كريم | كريما | كريمة خفق, he: שמנת | קרם, hi: क्रीम | मलाई, th: ครีม | ครีมสด, vi: kem tươi | kem sữa | kem béo, id: krim, ms: krim, zh: 奶油 | 忌廉 | 鲜奶油 | 淡奶油, zh-Hant: 鮮忌廉, ja: クリーム | 生クリーム, ko: 크림 | 생크림 }
+  names: { en: heavy cream | double cream | whipping cream | fresh cream | pouring cream | thickened cream | sweet cream | malai | panna, es: nata | crema de leche | crema, fr: crème | crème liquide | crème fleurette | fleurette, it: panna | crema di latte, de: sahne | rahm | obers | nidel | nidle, pt: natas | creme de leite | nata, nl: room | kookroom, sv: grädde | grädd, pl: śmietanka | śmietankowy | śmietankowo, cs: smetana | smetanový | smetaně | smetanovo | smotana | smotanový, ru: сливки | сливочный | сливок | сливочно, uk: вершки | вершковий | вершково, bg: сметана | сметанов, el: κρέμα γάλακτος, tr: krema | kremalı, ar: كريمة | كريم | كريما | كريمة خفق, he: שמנת | קרם, hi: क्रीम | मलाई, th: ครีม | ครีมสด, vi: kem tươi | kem sữa | kem béo, id: krim, ms: krim, zh: 奶油 | 忌廉 | 鲜奶油 | 淡奶油, zh-Hant: 鮮忌廉, ja: クリーム | 生クリーム, ko: 크림 | 생크림 }
 
 light cream:
   is: cream
@@ -240,7 +240,7 @@ egg white:
   usda: 172183
   per100g: { kcal: 52, protein: 10.9, carb: 0.7, fat: 0.2, fibre: 0, sugar: 0.7, sodium: 166 }
   serving: 90
-  names: { en: albumen | albumin | eggwhite | lysozyme | whites only, es: clara de huevo | claras, fr: blanc d'œuf | blancs d'œufs, it: albume, de: eiweiß | eiklar | hühnereiweiß | eischnee, pt: clara de ovo | claras, nl: eiwit | kippeneiwit, sv: äggvita, pl: białko jaja, cs: bílek | bílky | šmakoun, ru: яичный белок | белок | белки, uk: яєчний білок, bg: белтък, el: ασπράδι, tr: yumurta akı | yumurta beyazı, ar: بياض البيض, he: חלבון ביצה | חלבון, hi: अंडे की सफेदी, th: ไข่ขาว, vi: lòng trắng trứng, id: putih telur, ms: putih telur, zh: 蛋白 | 蛋清, ja: 卵白, ko: 흰자 | 난백 }
+  names: { en: albumen | albumin | eggwhite | lysozyme | whites only, es: clara de huevo | claras, fr: blanc d'œuf | blancs d'œufs | blanc en neige | blancs en neige, it: albume, de: eiweiß | eiklar | hühnereiweiß | eischnee, pt: clara de ovo | claras, nl: eiwit | kippeneiwit, sv: äggvita, pl: białko jaja, cs: bílek | bílky | šmakoun, ru: яичный белок | белок | белки, uk: яєчний білок, bg: белтък, el: ασπράδι, tr: yumurta akı | yumurta beyazı, ar: بياض البيض, he: חלבון ביצה | חלבון, hi: अंडे की सफेदी, th: ไข่ขาว, vi: lòng trắng trứng, id: putih telur, ms: putih telur, zh: 蛋白 | 蛋清, ja: 卵白, ko: 흰자 | 난백 }
 
 dried egg:
   is: egg

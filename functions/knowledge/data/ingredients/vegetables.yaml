@@ -225,7 +225,7 @@ broccoli:
   is: vegetable
   usda: 169967
   per100g: { kcal: 35, protein: 2.4, carb: 7.2, fat: 0.4, fibre: 3.3, sugar: 1.4, sodium: 41 }
-  names: { en: broccolini | tenderstem | tenderstem broccoli | sprouting broccoli | brocoli | broc | psb | purple sprouting | calabrese broccoli | broccoli crowns | baby broccoli, es: brócoli | brécol, fr: brocoli, it: broccoli | broccolo | sparacelli, de: brokkoli | broccoli | bimi, pt: brócolis | brócolos, nl: broccoli | bimi, sv: broccoli, pl: brokuł | brokuły | brokułowy, cs: brokolice | brokolicový, ru: брокколи, uk: броколі, bg: броколи, el: μπρόκολο, tr: brokoli, ar: بروكلي, he: ברוקולי, hi: ब्रोकली, th: บรอกโคลี | บร็อคโคลี่, vi: bông cải xanh | súp lơ xanh | lơ xanh, id: brokoli, ms: brokoli, zh: 西兰花 | 西蓝花 | 青花菜 | 绿花椰, ja: ブロッコリー, ko: 브로콜리 | 브로컬리 | 브록콜리 }
+  names: { en: broccolini | tenderstem | tenderstem broccoli | sprouting broccoli | brocoli | broc | psb | purple sprouting | calabrese broccoli | broccoli crowns | baby broccoli, es: brócoli | brécol, fr: brocoli | fleurette de brocoli, it: broccoli | broccolo | sparacelli, de: brokkoli | broccoli | bimi, pt: brócolis | brócolos, nl: broccoli | bimi, sv: broccoli, pl: brokuł | brokuły | brokułowy, cs: brokolice | brokolicový, ru: брокколи, uk: броколі, bg: броколи, el: μπρόκολο, tr: brokoli, ar: بروكلي, he: ברוקולי, hi: ब्रोकली, th: บรอกโคลี | บร็อคโคลี่, vi: bông cải xanh | súp lơ xanh | lơ xanh, id: brokoli, ms: brokoli, zh: 西兰花 | 西蓝花 | 青花菜 | 绿花椰, ja: ブロッコリー, ko: 브로콜리 | 브로컬리 | 브록콜리 }
 
 broccoli rabe:
   is: vegetable
@@ -239,7 +239,7 @@ cauliflower:
   per100g: { kcal: 23, protein: 1.8, carb: 4.1, fat: 0.5, fibre: 2.3, sugar: 2.1, sodium: 15 }
   tags: [fodmap]
   serving: 100
-  names: { en: gobi | gobhi | cauli | romanesco | cauliflower rice | riced cauliflower | caulilini | fioretto | ghobi, es: coliflor, fr: chou-fleur | dubarry | semoule de chou-fleur, it: cavolfiore, de: blumenkohl | karfiol, pt: couve-flor, nl: bloemkool, sv: blomkål, pl: kalafior, cs: květák, ru: цветная капуста, uk: цвітна капуста, bg: карфиол, el: κουνουπίδι, tr: karnabahar, ar: قرنبيط | زهرة, he: כרובית, hi: गोभी | फूलगोभी | फूल गोभी | गोबी, th: กะหล่ำดอก | ดอกกะหล่ำ, vi: súp lơ | bông cải | lơ | lơ trắng, id: kembang kol | bunga kol, ms: bunga kubis | kubis bunga, zh: 花菜 | 菜花 | 花椰菜 | 椰菜花, ja: カリフラワー, ko: 콜리플라워 | 콜리 | 컬리플라워 }
+  names: { en: gobi | gobhi | cauli | romanesco | cauliflower rice | riced cauliflower | caulilini | fioretto | ghobi, es: coliflor, fr: chou-fleur | dubarry | semoule de chou-fleur | fleurette de chou-fleur, it: cavolfiore, de: blumenkohl | karfiol, pt: couve-flor, nl: bloemkool, sv: blomkål, pl: kalafior, cs: květák, ru: цветная капуста, uk: цвітна капуста, bg: карфиол, el: κουνουπίδι, tr: karnabahar, ar: قرنبيط | زهرة, he: כרובית, hi: गोभी | फूलगोभी | फूल गोभी | गोबी, th: กะหล่ำดอก | ดอกกะหล่ำ, vi: súp lơ | bông cải | lơ | lơ trắng, id: kembang kol | bunga kol, ms: bunga kubis | kubis bunga, zh: 花菜 | 菜花 | 花椰菜 | 椰菜花, ja: カリフラワー, ko: 콜리플라워 | 콜리 | 컬리플라워 }
 
 kohlrabi:
   is: vegetable

@@ -237,7 +237,7 @@ batter:
   defining: wheat flour 46, water 36
   usual: egg 8, milk 6, cornstarch 3, salt 1.2
   occasional: soy
-  names: { en: batter dipped | batter fried | pancake dipped, fr: pâte à frire, it: pastella, de: backteig | ausbackteig, pt: polme, nl: beslag | jasje, sv: frityrsmet, cs: těstíčko, ru: кляр | пивное тесто, uk: кляр, el: κουρκούτι, zh: 面糊, ar: خليط القلي, he: בלילה | בלילת, th: แป้งทอด, ja: 衣, ko: 튀김옷, es: gabardina | en gabardina | a la gabardina | con gabardina | orly | a la orly }
+  names: { en: batter dipped | batter fried | pancake dipped, fr: pâte à frire, it: pastella, de: backteig | ausbackteig, pt: polme | encapotado, nl: beslag | jasje, sv: frityrsmet, cs: těstíčko, ru: кляр | пивное тесто, uk: кляр, el: κουρκούτι, zh: 面糊, ar: خليط القلي, he: בלילה | בלילת, th: แป้งทอด, ja: 衣, ko: 튀김옷, es: gabardina | en gabardina | a la gabardina | con gabardina | orly | a la orly }
 
 beer batter:
   role: topping
@@ -297,7 +297,7 @@ puff pastry:
   defining: wheat flour 50
   usual: butter 36, water 11, egg 2, salt 1
   occasional: margarine, soy lecithin
-  names: { en: pastry | flaky pastry | puff | en croute | rough puff | pastry lid | feuilleté | pastry crust | pastry shell | pastry parcel | lattice pastry | plait | pastry twist | lattice | scroll | whirl, es: hojaldre | hojaldrado | hojaldrada | pasta de full, fr: pâte feuilletée | feuilleté | croustade, it: pasta sfoglia | sfoglia | sfogliatina | sfogliatine, de: blätterteig, pt: massa folhada | folhado, nl: bladerdeeg, sv: smördeg, pl: ciasto francuskie, cs: listové těsto | v županu, ru: слоёное тесто | слойка | слоёный | язычок слоёный | волован, uk: листкове тісто | листковий, bg: бутер тесто, el: σφολιάτα, tr: milföy | milföy hamuru, he: בצק עלים | מאפה, zh: 酥皮 | 起酥, ja: パイ生地 | パイ包み, ko: 페이스트리 | 페스츄리 | 패스츄리, ar: بف باستري | عجينة مورقة, hi: पफ | पेटिस | पैटीज, th: พัฟ, vi: ngàn lớp }
+  names: { en: pastry | flaky pastry | puff | en croute | rough puff | pastry lid | feuilleté | pastry crust | pastry shell | pastry parcel | lattice pastry | plait | pastry twist | lattice | scroll | whirl, es: hojaldre | hojaldrado | hojaldrada | pasta de full, fr: pâte feuilletée | feuilleté | croustade, it: pasta sfoglia | sfoglia | sfogliatina | sfogliatine, de: blätterteig | im schlafrock, pt: massa folhada | folhado, nl: bladerdeeg, sv: smördeg, pl: ciasto francuskie, cs: listové těsto | v županu, ru: слоёное тесто | слойка | слоёный | язычок слоёный | волован, uk: листкове тісто | листковий, bg: бутер тесто, el: σφολιάτα, tr: milföy | milföy hamuru, he: בצק עלים | מאפה, zh: 酥皮 | 起酥, ja: パイ生地 | パイ包み, ko: 페이스트리 | 페스츄리 | 패스츄리, ar: بف باستري | عجينة مورقة, hi: पफ | पेटिस | पैटीज, th: พัฟ, vi: ngàn lớp }
 
 filo pastry:
   role: starch

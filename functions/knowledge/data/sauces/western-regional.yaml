@@ -472,7 +472,7 @@ pesto trapanese:
   serving: 80
   defining: almond 16, tomato 58
   usual: olive oil 14, basil 5, pecorino 6, garlic 1
-  names: { it: alla trapanese | pesto alla trapanese | pesto siciliano }
+  names: { it: alla trapanese | pesto alla trapanese | pesto siciliano | trapanesi }
 
 mare e monti:
   role: protein

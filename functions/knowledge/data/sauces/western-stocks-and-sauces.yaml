@@ -230,7 +230,7 @@ beurre blanc:
   defining: butter 58
   usual: white wine 18, cream 14, shallot 6, lemon juice 4, salt 0.6
   occasional: fish stock
-  names: { en: butter sauce | lemon butter | lemon butter sauce | beurre monté | beurre rouge | butter emulsion | champagne sauce | beurre fondue | white wine butter, de: buttersauce | zitronenbutter, nl: botersaus, sv: smörsås | sandefjordsås | citronsmörsås | brynt smörsås | sandefjordssås, bg: маслен сос | маслено-лимонов сос, fr: beurre nantais | beurre rouge }
+  names: { en: butter sauce | lemon butter | lemon butter sauce | beurre monté | beurre rouge | butter emulsion | champagne sauce | beurre fondue | white wine butter, de: buttersauce | zitronenbutter, nl: botersaus, sv: smörsås | sandefjordsås | citronsmörsås | brynt smörsås | sandefjordssås, bg: маслен сос | маслено-лимонов сос, fr: beurre nantais | beurre rouge | à la nantaise | sauce nantaise }
 
 garlic butter:
   role: fat
