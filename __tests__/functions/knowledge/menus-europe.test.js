@@ -206,6 +206,7 @@ describe('restaurants of France, Italy, Germany and Brazil', () => {
       ['it: Carpaccio con rucola e scaglie', 'dairy'],
       ['de: Spargel mit Bozner Sauce', 'egg'],
       ['de: Kapitänsteller', 'fish'],
+      ['de: Kalb mit griechischen Reisnudeln', 'gluten'],
       ['pt: Camarão à grega', 'shellfish gluten'],
     ]);
   });

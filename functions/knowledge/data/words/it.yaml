@@ -127,7 +127,7 @@ words:
   sides: contorni
   snacks: stuzzichini sfizi stuzzicherie sfiziosità sfizioserie spuntini
   breakfast: colazione
-  bakery: pasticceria
+  bakery: pasticceria lievitati
   desserts: dolci
   drinks: >-
     bevande bibite vini birre amari liquori caffetteria aperitivi digestivi spumanti analcolici
@@ -165,67 +165,67 @@ words:
     carezza carloforte carnia carnico carosello carrettiera carrù carta casa casale casaro cascata
     cascina caseificio casentino caserta casertano castelli castello catanese catania cavour cbt
     celebre centro cerca certificato certo cervia cetara che chef chi chiama chiamato chiaro chicchi
-    chiedete chietino chiodato chiude chiuso ciascuno cielo cilentano cilento cinque-terre ciò
-    ciociaro ciotola circa circondato città ciuffo classico cliente coccola colfiorito colle colli
-    collina collinare colonnata colorato colore colosseo coltello coltivato comacchio comasco
-    combinazione come comincia complessità complesso completa completamente completare completato
-    completo composizione composto comprende compreso comune comunque conca concentrato concludere
-    condito conferisce confezione congelato conosciuto conquistare consegna conservato consigliamo
-    consigliata consigliato consiglio consistenza consumare contadinella contadino conte
-    contemporaneo continua contrasto controne conviviale convivialità coperto coronato corpo corposo
-    corretto correzione corte cortile cortina corto cosa cosentino così cosparso costa costiera
-    costo cottura crea creare creativo creato creazione cremona cremonese cremosità cristallino
-    croccantezza cubi cucchiaio cucina cucinato cui cuneese cuneo cuoce cuoco cuore cupo cura curato
-    cuvée dà dadini dando dante dare davvero deciso decongelato decorato decorazione dedica dedicato
-    degustazione delicatamente delicatezza delicato deliscato delizioso denocciolate denocciolato
-    denominazione denso dente denti dentro desidera desiderio deve dietro digeribile digeribilità
-    diliscato dimenticato dire direttamente disossato disponibilità disposto dissalato dissetante
-    distintivo diventa diverso doc docg dolcemente dolcezza dolomiti domenica domicilio don dona
-    donano dop dopo dorata dorate dorati dorato dorso dosaggio dove dovuto duca duetto dunque
-    durante duri duro eccellente eccellenza eccezionale ecco edibili eduli elba elegante eleganza
-    elevato emilia emiliano emozione emulsionato energia enorme entroterra eoliano eppure
-    equilibrato equilibrio era erbaceo esalta esaltare esaltato esattamente esclusivamente esclusivo
-    escluso esotico esperienza esplosione esplosiva espressione esprime essenza essenziale essere
-    estate esterno estivo estratto etichetta etna etneo etto evo evoluto extra extravergine fa
-    facciamo fame famoso fanno fantastico farcitura fare fascia fascino fatto fattoria favignana
-    fedele felice fermentato fermo ferrarese ferrari festa fetta fettina filiera filo filtrato
+    chiedete chiedi chietino chiodato chiude chiuso ciascuno cielo cilentano cilento cinque-terre
+    ciò ciociaro ciotola circa circondato città ciuffo classico cliente coccola colfiorito colle
+    colli collina collinare colonnata colorato colore colosseo coltello coltivato coltivazione
+    comacchio comasco combinazione come comincia complessità complesso completa completamente
+    completare completato completo composizione composto comprende compreso comune comunque conca
+    concentrato concludere condito conferisce confezione congelato conosciuto conquistare consegna
+    conservato consigliamo consigliata consigliato consiglio consistenza consumare contadinella
+    contadino conte contemporaneo continua contrasto controne conviviale convivialità coperto
+    coronato corpo corposo corretto correzione corte cortile cortina corto cosa cosentino così
+    cosparso costa costiera costo cottura crea creare creativo creato creazione cremona cremonese
+    cremosità cristallino croccantezza cubi cucchiaio cucina cucinato cui cuneese cuneo cuoce cuoco
+    cuore cupo cura curato cuvée dà dadini dando dante dare davvero deciso decongelato decorato
+    decorazione dedica dedicato degustazione delicatamente delicatezza delicato deliscato delizioso
+    denocciolate denocciolato denominazione denso dente denti dentro desidera desiderio deve dietro
+    digeribile digeribilità diliscato dimenticato dire direttamente disossato disponibilità disposto
+    dissalato dissetante distintivo diventa diverso doc docg dolcemente dolcezza dolomiti domenica
+    domicilio don dona donano dop dopo dorata dorate dorati dorato dorso dosaggio dove dovuto duca
+    duetto dunque durante duri duro eccellente eccellenza eccezionale ecco edibili eduli elba
+    elegante eleganza elevato emilia emiliano emozione emulsionato energia enorme entroterra eoliano
+    eppure equilibrato equilibrio era erbaceo esalta esaltare esaltato esattamente esclusivamente
+    esclusivo escluso esotico esperienza esplosione esplosiva espressione esprime essenza essenziale
+    essere estate esterno estivo estratto etichetta etna etneo etto evo evoluto extra extravergine
+    fa facciamo fame famoso fanno fantastico farcitura fare fascia fascino fatto fattoria favignana
+    fedele felice fermentato fermo ferrarese ferrari festa fetta fettina figli filiera filo filtrato
     finale finché fine finemente finezza finire finissimo finito fino fiocchi fiore fiorentino fiori
     fiorito firenze fisso fiume floreale foggiano foglia foglioline fondo fondono fonduto forma
     formato formia fornaio fornara forno forse forte forza fra fragrante fragranza franca
-    francescana francia freddamente freschezza freschissimo friabile friulano friuli frizzante
-    frollato frollatura fruttato fumante fumè fumo fumosa fuoco fuori furore fuso gallura gallurese
-    gambi garantisce garantito garda garfagnana garfagnina gargano garibaldi generoso genovese
-    genovesi gentile genuino ghiottona già giardino gioco gioia giornaliero giornalmente giornata
-    giorno giovane giovedì giro girotondo giusto gocce goccia goduria golfo golosità goloso gondola
-    gourmet gradazione gradevole gradi grado gragnano gran granelli grani grattugiato grazie grezzo
-    grigio grosso grossolanamente guarnito guarnizione gustare gustate gustato gusto gustosissimo
-    gustoso ha hanno hg iblei iconico idea ideale idratazione igp igt imbevuto imbiondito
-    immancabile immerso impastato impeccabile imperatore imperdibile imperiale impiattato impiccato
-    importante impreziosito impruneta in-scaglie incanto incluso inconfondibile incontra incontro
-    incredibile indeciso indimenticabile infatti infernale infine infuso inglese ingrediente inizia
-    iniziare inizio innovativo innovazione inoltre insaporito insieme insolito integrale intenditori
-    intensità intenso interamente interno intero interpretazione intorno intramontabile intrigante
-    invecchiato invece invernale inverno invitante inzuppato iodato ionio irlanda irlandese irpinia
-    irpino irresistibile irrorato isarco ischia isola isolano ispirato ispirazione italia julienne
-    km lago laguna lamelle lamon lampedusa langa langhe largo lascia lasciatevi lasciato lato
-    lattari lavorato lavorazione laziale lazio lecce leccese legato leggerezza leggermente leggero
-    legna lentamente lento leonardo lessinia letto liberamente lido lievitato lievitazione ligure
-    liguria limitato linea lipari liquido liscio listarelle listelli livornesi locale locanda
-    lofoten lombardia lombardo lontano loro lucania lucano lucca lucchese luminoso lunedì lungo
-    lunigiana lusso ma macelleria madre maestro maggiore magnum magro mai malga mamma manciata
-    mancini mangiare mani mano mantiene mantova mantovano maradona marca marche marchigiano maremma
-    maremmano marsicano martedì martina maso massaia masseria massima massimo matera materano
-    materia mattarello mattina maturato maturazione maturo mazara medaglione media medio
-    mediterranea mediterraneo meglio memoria meno mentre meraviglia meraviglioso mercato mercoledì
-    mergellina meritato mescolato mese messinese metà metodo metro mette mettere mia michelangelo
-    microfiltrato miei migliore migliori minerale mineralità minimo minuto mio miscela misura mite
-    mix moda modena modenese moderno modica modo molinara molisano molise molto momento monaco mondo
-    monferrato montagna montanaro montano montato monte montoro morbidezza morbido morso mosso
-    mostra mugello mugnaio mulino murge murgia napoletane napoletani napoletano nappato nasce
-    nascosto nata nato naturale naturalmente navelli nazionale nebrodi nessuno nettare neve niente
-    nobile nobilitato noi nome nonna nonno norcia nord normale normandia norvegia nostrano nostro
-    nota note noto notte novarese novello novità nulla nuovo nutriente occasione offerta offre
-    offriamo oggi ogni ognuno olfatto oltre oltrepò omaggio ombra ora orbetello ore orgoglio
+    francescana francia fratelli freddamente freschezza freschissimo friabile friulano friuli
+    frizzante frollato frollatura fruttato fumante fumè fumo fumosa fuoco fuori furore fuso gallura
+    gallurese gambi garantisce garantito garda garfagnana garfagnina gargano garibaldi generoso
+    genovese genovesi gentile genuino ghiottona già giardino gioco gioia giornaliero giornalmente
+    giornata giorno giovane giovedì giro girotondo giusto gocce goccia goduria golfo golosità goloso
+    gondola gourmet gradazione gradevole gradi grado gragnano gran granelli grani grattugiato grazie
+    grezzo grigio grosso grossolanamente guarnito guarnizione gustare gustate gustato gusto
+    gustosissimo gustoso ha hanno hg iblei iconico idea ideale idratazione igp igt imbevuto
+    imbiondito immancabile immerso impastato impeccabile imperatore imperdibile imperiale impiattato
+    impiccato importante impreziosito impruneta in-scaglie incanto incluso inconfondibile incontra
+    incontro incredibile indeciso indimenticabile infatti infernale infine infuso inglese
+    ingrediente inizia iniziare inizio innovativo innovazione inoltre insaporito insieme insolito
+    integrale intenditori intensità intenso interamente interno intero interpretazione intorno
+    intramontabile intrigante invecchiato invece invernale inverno invitante inzuppato iodato ionio
+    irlanda irlandese irpinia irpino irresistibile irrorato isarco ischia isola isolano ispirato
+    ispirazione italia julienne km lago laguna lamelle lamon lampedusa langa langhe largo lascia
+    lasciatevi lasciato lato lattari lavorato lavorazione laziale lazio lecce leccese legato
+    leggerezza leggermente leggero legna lentamente lento leonardo lessinia letto liberamente lido
+    lievitato lievitazione ligure liguria limitato linea lipari liquido liscio listarelle listelli
+    livornesi locale locanda lofoten lombardia lombardo lontano loro lucania lucano lucca lucchese
+    luminoso lunedì lungo lunigiana lusso ma macelleria madre maestro maggiore magnum magro mai
+    malga mamma manciata mancini mangiare mani mano mantiene mantova mantovano maradona marca marche
+    marchigiano maremma maremmano marsicano martedì martina maso massaia masseria massima massimo
+    matera materano materia mattarello mattina maturato maturazione maturo mazara medaglione media
+    medio mediterranea mediterraneo meglio memoria meno mentre meraviglia meraviglioso mercato
+    mercoledì mergellina meritato mescolato mese messinese metà metodo metro mette mettere mia
+    michelangelo microfiltrato miei migliore migliori minerale mineralità minimo minuto mio miscela
+    misura mite mix moda modena modenese moderno modica modo molinara molisano molise molto momento
+    monaco mondo monferrato montagna montanaro montano montato monte montoro morbidezza morbido
+    morso mosso mostra mugello mugnaio mulino murge murgia napoletane napoletani napoletano nappato
+    nasce nascosto nata nato naturale naturalmente navelli nazionale nebrodi nessuno nettare neve
+    niente nobile nobilitato noi nome nonna nonno norcia nord normale normandia norvegia nostrano
+    nostro nota note noto notte novarese novello novità nulla nuovo nutriente occasione offerta
+    offre offriamo oggi ogni ognuno olfatto oltre oltrepò omaggio ombra ora orbetello ore orgoglio
     originale origine oro orto ortolano ospite ossola oste osteria otranto ottenuto ottiene ottimo
     ovvero pacchetto padova padovano paesano paese paestum paglierino palato palermitano palermo
     pancia pantelleria paperino parmense parte partenope particolare pascolo pasquale passione
@@ -265,20 +265,20 @@ words:
     spicca spiccato spicchi spicchio spillo spina spinato splendido spoletino spolverata spolverato
     spolvero sposato spremitura sprigiona spuntino squisito sta stagionale stagionatura stagione
     stalla stata stato stavolta steli stella stellato stesa steso stesso stile storia storico
-    straordinario strato strizzato struttura strutturato stuzzicante subito sublime successivamente
-    succoso succulento sud suggestivo suo suoi superbo superiore surgelato tagliato taglio talvolta
-    tannico tannino tanta tanti tanto taormina tarantino taverna tavola tavolo tazza tegame tegamino
-    teglia telefono temperatura tempo tenera tenere tenerezza teneri tenero tentacolo tenuta
-    teramano terminare terminato terra territoriale territorio terroso texano tiene tigullio
-    tipicità tipico tipo tirato tirreno tocchetti tocco tondo tonnara topolino torinese torino torna
-    toscana toscano totò tra tradizionale tradizione trafila trafilato trafilatura trapani trasforma
-    trasimeno trattoria trentino trento trevigiano tricolore trieste triestino tris trito troppo
-    trova trovate tua tuo tuppo tuscia tuttavia tutto udinese ulteriore ultimato ultimo umbria umbro
-    uncinato unicità unico unione unisce uniscono unito usato uscita usiamo uso utilizzato
-    utilizziamo val valdarno valdichiana valdostano vale vallata valle valorizzare valtellina
-    valtellinese variazione varietà vario vassoio vastese vastesi vecchio vede vegetale velato velo
-    veloce vendemmia venerdì veneto venezia veneziano vengono venosta ventaglio veramente vero
-    verona veronese versatile versilia verso vesuviano vetrina vetro via viaggio vibrante vicentino
-    vicino viena viene vigna vigneto vince vinificato vita viterbese vitigno vivace vivaldi vivo
-    voglia voi volentieri volete volta vostro vulcanico vulcano vulture vuoi vuole vuoto zero zesta
-    zia zibello zio zona
+    straordinario strato strizzato struttura strutturato stupendo stuzzicante subito sublime
+    successivamente succoso succulento sud suggestivo suo suoi superbo superiore surgelato tagliato
+    taglio talvolta tannico tannino tanta tanti tanto taormina tarantino taverna tavola tavolo tazza
+    tegame tegamino teglia telefono temperatura tempo tenera tenere tenerezza teneri tenero
+    tentacolo tenuta teramano terminare terminato terra territoriale territorio terroso texano tiene
+    tigullio tipicità tipico tipo tirato tirreno tocchetti tocco tondo tonnara topolino torinese
+    torino torna toscana toscano totò tra tradizionale tradizione trafila trafilato trafilatura
+    trapani trasforma trasimeno trattoria trentino trento trevigiano tricolore trieste triestino
+    tris trito troppo trova trovate tua tuo tuppo tuscia tuttavia tutto udinese ulteriore ultimato
+    ultimo umbria umbro uncinato unicità unico unione unisce uniscono unito usato uscita usiamo uso
+    utilizzato utilizziamo val valdarno valdichiana valdostano vale vallata valle valorizzare
+    valtellina valtellinese variazione varietà vario vassoio vastese vastesi vecchio vede vegetale
+    velato velo veloce vendemmia venerdì veneto venezia veneziano vengono venosta ventaglio
+    veramente vero verona veronese versatile versilia verso vesuviano vetrina vetro via viaggio
+    vibrante vicentino vicino viena viene vigna vigneto vince vinificato vita viterbese vitigno
+    vivace vivaldi vivo voglia voi volentieri volete volta vostro vulcanico vulcano vulture vuoi
+    vuole vuoto zero zesta zia zibello zio zona

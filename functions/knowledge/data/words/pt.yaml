@@ -73,7 +73,7 @@ words:
   toasted: tostado torrado
   steamed: no-vapor ao-vapor
   boiled: cozido aferventado fervido
-  poached: escalfado
+  poached: escalfado pochê
   braised: estufado guisado ensopado
   smoked: defumado fumado defumação
   raw: cru crua
@@ -209,7 +209,7 @@ words:
     contribui convida convidativo convite convívio copinho copo cor corantes coroado corpo correria
     cortado cortados corte cortesia costa costuma cotidiano cozimento cozinha cozinhado cozinheiro
     cravejado cremosidade crespa cria criação criado criando criar criativo cristalino cristalizado
-    crocância cruzada cubinhos cuidado cuidadosamente cuidadoso cuidar cujo culinária cultivado
+    crocância cruzada cubinhos cuia cuidado cuidadosamente cuidadoso cuidar cujo culinária cultivado
     cultura cumbuca cumulativo cupom curiosidade curtir custo dá daí dando dão daquela daquele daqui
     dar debulhado decisão decoração decorado dedicação dedos degelo degustação degustar deixa deixam
     deixando deixar deixe dela dele delicadamente delicadeza delicado deliciar delicie
@@ -221,9 +221,9 @@ words:
     despretensioso dessa dessalgado desse desta destaca destaque deste destilaria detalhe detox
     devagar deve deverá devido dia diante diariamente diário dica diet dieta dietas dietético difere
     diferenciado diferencial diferente difícil diga dignidade digno dinheiro diretamente direto
-    discreto discriminar disponibilidade disposto disso distinto diversão diversidade diverso
-    divertido dividido dividir divino diz dizer doado dobrada dobrado dobro doceria doçura dom
-    domingo don dona dose dourado douro duplamente durante durar durarem é ecológico economia
+    discreto discriminar disponibilidade disposto disso dissolvido distinto diversão diversidade
+    diverso divertido dividido dividir divino diz dizer doado dobrada dobrado dobro doceria doçura
+    dom domingo don dona dose dourado douro duplamente durante durar durarem é ecológico economia
     econômico edição efervescente eh ela elaboração elaborado ele elegância elegante elementos eleva
     elogiado emagrecer emagrecimento embaixo embalado embalagem embebido emblemático embora
     embrulhado emoção empório encaixe encanta encantador encantar encante encerrar encher encomenda
@@ -249,104 +249,105 @@ words:
     fogão fogo foi folha fome fonte fora forma formando formato fornece fornecedor forno fortalecer
     fortaleza forte foto fragrância fragrante frasco freezer frente frescor fresquinho frete
     frigideira fritar frutado fumaça fumegante funcional fundão fundem fundo fusão futuro galera
-    ganha ganhe garante garantia garantimos garantindo garantir garfada garrafa garrafinha gás
-    gaseificado gastronomia gastronômico geladeira geladíssimo generoso genial gente genuíno geração
-    geral gigantesco glamour glicêmico goiano goiás gole gomos gordura gorduras gosta gostam gostar
-    gostaria gostinho gosto gostoso gostosura gotas gotinhas gourmet graduação gramado gramatura
-    grandão grandioso grandona gratidão grátis graúdo graus grelha grosseiramente grosso guardado
-    guardanapo guarnição guloseima há hamburgueria harmonia harmonioso harmoniza harmonização
-    harmonizado harmonizam harmonizar hashi havaiano havia heinz herança herdade hidratado
-    higienizada higienizado himalaia história hoje homenagem honesto hora horário horas horta ícone
-    icônico idade ideal idealizado identidade ifood igual igualmente iguaria ilha ilustrativo imagem
-    imagine imaginou imbatível imediato imenso impecável imperdível império imponente importado
-    importante impossível imunidade incluindo inclusive incluso incomparável inconfundível
-    incorporado incrementado incrível indescritível indicado índice individual industrializado
-    inédito inesperado inesquecível infalível infância infinidade informação informar informe
-    infusionado inglês inglesa ingrediente inicia início inigualável inovador inspirado instantâneo
-    instruções insuperável integral inteiramente inteiro intensamente intensidade intenso
-    intercalado interior internacional introdução inusitado invenção inverno invulgar ir irá
-    irresistível irreverente isento isso isto itália item itens já jamais japa japonesa jardim jarra
-    jarro jeitinho jeito jogado jornada jovem junção junino juntamente junto justo keto kit lá
-    lábios lacrada lacrado lado lagar lagoa lamber lâmina lançamento lanchonete lar lareira lascas
-    lata latão lavada lavado legítimo lembra lembram lembrança lembrar lembre lendário lenha
-    lentamente lento leva levam levando levar leve levemente leveza levíssimo lhe liberando líder
-    ligeiramente light limitado limite limpa limpo lindo linha liquidificador líquido lisboa liso
-    lista litoral litorâneo livre local logo loja longe longneck longo lote low lugar lúpulo luxo
-    luxuoso maciez macio madeirense madrugada maduro mãe maestria magia magnífico magro maior mais
-    majestoso mal mamãe manaus maneira manhã mantém mantendo manter mantiqueira manual manualmente
-    mão mar marajó maranhão maravilhoso marca marcante maré maria marítimo marmita marmitex
-    marmorizado maronesa mas mascavo mata matar matosinhos maturação maturado matuto máximo mealhada
-    medalhão média medida médio mediterrâneo mediterrânico mega melhor memorável memória menor menos
-    mensagem meramente mercado merece merecer merecido mergulhado mergulho mertolenga mês mesa
-    mescla mesclado meses mesmo mestre metade meu mexer micro microondas mim mimo minas mineiro
-    minerais mineral minha minho minhoto mini mínimo minuto minutos miolo mirandesa mirante místico
-    mistura misturado mix moçada moda modelado moderado moderno modo moldado molhada molhadinho
-    molhado momento monstro montado montagem montanha montar monte morada morder mordida moreno
-    morno mostra mostrar mudar muito multicolorido mundo nacional nada nanica naquele nasce nascente
-    nasceu natal natalino nativo natura natural naturalmente nazaré né necessário nela nele nenhum
-    nenhuma nessa nesse nesta neste nestlé ninguém nível nobre nobreza noite nome nordeste normal
-    norte nós nosso nostalgia nostálgico nota notável nova novas novidade novo nuances num numa
-    nunca nutricional nutricionista nutriente nutrir nutritivo obra obrigado obs observação obter
-    ocasião oferece oferecemos oferecendo oferecer oferta ofertado olha olhos olinda ondas onde
-    ontem optar opte orgânico orgulho oriental origem original osso ótimo ouro ousadia ousado outono
-    outro paciência pacote padrão pagamento pagar pague pai país paisagem paladar palato paleo
-    palhacinho pampa panela pantanal pantaneiro papai papelote papinha para pará parabéns paraense
-    paraíba paraná paraty parboilizado parceiro parceiros parceria parece parecido pares parte
-    particular partir páscoa passado passar passeio pastelaria patrão paulista paulistano peculiar
-    pedacinho pedaço pedida pedido pedir pediu pedra pela pele pelo peneirado peniche pensa pensada
-    pensado pensou pequenininho perder perdigão perfeição perfeitamente perfeito perfumado permite
-    pernambucano pernambuco pérolas persistente personalidade personalizado personalizar personalize
-    pertencente perto pesado peso pessoal pet pétalas petrópolis piauí picância pilado pincelado
-    pingo pior piquenique piscina pitada pitoresco pix pizzaria placa planalto plataforma plenitude
-    pó pode podem podendo poderá poderoso pois polpa polvilhado pomar ponto popular por porção
-    porcentagem porém porque porreta portanto pós possibilidades possível possuem possui possuímos
-    posteriormente potável pote potência potente potiguar potinho potinhos pouco pouquinho povo pq
-    pra praia praiano prata praticidade prático prato prazer prazeroso prazo pré preaquecido
-    preciosidade precioso precisa precisar preciso preço predileto prefere preferência preferido
-    preferir premiado premium prensado preparação preparado preparamos prepare preparo presente
-    presentear preserva pressão prestígio prima primavera primeiro primor primoroso principal
-    principalmente priscos privilegiado pro procedência processado processo procura procuram
-    procurar produção produto produtor produtores produzido profissional profundo projeto prolongado
-    promete promoção promocional promove pronto proporção proporciona proporcionando proporcionar
-    proposta próprio protegido proteico proteína provar prove proveniente provocar próximo punhado
-    puro puxa q quadrado quais qual qualidade qualquer quando quanta quantidade quanto quarta
-    quarteto quase que quem quer querer queridinho querido quinta quinta-do quintal quiser rainha
-    raiz ralo ramo rancho rapaziada rapidez rápido raramente raro raspas real realça realçam
-    realçando realçar realizamos realmente reaquecer recanto recebe receber receita recém rechaud
-    recheio reciclável recife recomendado recomendamos recomendável recôncavo reconfortante
-    reconhecido recorda recordação redondo redução reduz reduzido refeição refil refinado reforçada
-    reforçado refrescância refrescante refrescar refrigeração refrigerado regado regalo região
-    regional rei reino reinventado releitura remete remetem remover renda rende renomado repartir
-    repetir representa representando requintado requinte reserva reservado resfriado resistir
-    respeito ressalta restante restaurante resulta resultado resultando retirada retirado retirar
-    retire reúne reunião reunir revela revigorante revisitado ribatejo ribeira rica ricas rico rio
-    riqueza ritual robustez robusto roça rodada rodeado rodela rodelas romântico rotina roxo rubi
-    rubro rústico sábado sabe sabedoria sabemos sabia sabor saborear saboreie saborizado
-    saborosíssimo saboroso sachê saciar saciedade sacola sadia saem safra sagrado sai saiba sair
-    salpicado salvador santarém são saquinho satisfação satisfatório satisfaz satisfazer saudade
-    saudável saúde sazonal scala se seara sedoso sedutor seduzir segue seguida segunda segundo seja
-    seleção selecionado selecionar selecione selvagem semana semelhante sempre sendo sensação
-    sensacional sensorial sente sentir separadamente separado sequência sequinha sequinho ser será
-    sereno seria serra serrilhado sertanejo sertão servem serviço servida servido servimos servindo
-    servir sesimbra setúbal setubalense seu sexta show significa sim similar simples simplesmente
-    simplicidade sincero singular sinta sintra sítio só sob soberbo sobra sobretudo socado sódio
-    sofisticação sofisticado sofrer sol soltando soltinho solúvel somente somos sorriso sorte
-    sortudo sorveteria sovado sua suave suavemente suavidade sublime substancioso substituição
-    substituir subtil sucesso suculência suculento sugerido sugerimos sugestão suíço sujeito sul
-    super superior surge surpreenda surpreende surpreendente surpreender surreal sustentável sutil
-    sutilmente tá tabela taberna tablete tabuleiro tacho tag tags taiti talher talheres talos talvez
-    tamanho também tampa tanino tanto tão tarda tarde tasca tasquinha taxa tb tbm te técnica tejo
-    telha tem têm temos temperadinho temperado temperatura temperinho tempo temporada tendo tenro
-    tentador tentadora teor ter terça terceiro térmica termina terminar terra terroir teu textura
-    tia tijela tio típico tipo tirar tirinhas tirolez toc todo tonalidade tonel top topo toque torna
-    tornam tornando tornar torneira toscana total totalmente trabalhamos trabalho tradição
-    tradicional tradicionalismo tradicionalíssimo tradicionalmente tranquilo transbordando
-    transforma transmontano transporte trás-os-montes trata traz trazem trazendo trazer treino
-    trincando trio triturado troca trocado trocar tropical tudo turbinado turbo turma último ultra
-    ultracongelado ultrapassa umedecido úmido unanimidade une unem união único unido uniforme unir
-    universo urbano usado usamos usar uso utilizado utilizamos vácuo vai vale válida validade válido
-    valor valoriza valorizado vamos vantagem vão varanda variação variar várias variedade vários
-    vasto vazio vc vcs vegetal veio vela velho veludo vem vêm vencimento venda vendido venha ver
-    verão verdade verdadeiramente verdadeiro versátil vez viagem viajar vibrante viciante vida vidro
-    vigoroso vila vindima vinícola vir vira virar virgem viseu visual vitrine viva vivo vó você
-    volta voltou volume vontade vovó vovô xantana xícara zona
+    ganha ganhe garante garantia garantimos garantindo garantir garçom garçonete garfada garrafa
+    garrafinha gás gaseificado gastronomia gastronômico geladeira geladíssimo generoso genial gente
+    genuíno geração geral gigantesco glamour glicêmico goiano goiás gole gomos gordura gorduras
+    gosta gostam gostar gostaria gostinho gosto gostoso gostosura gotas gotinhas gourmet graduação
+    gramado gramatura grandão grandioso grandona gratidão grátis graúdo graus grelha grosseiramente
+    grosso guardado guardanapo guarnição guloseima há hamburgueria harmonia harmonioso harmoniza
+    harmonização harmonizado harmonizam harmonizar hashi havaiano havia heinz herança herdade
+    hidratado higienizada higienizado himalaia história hoje homenagem honesto hora horário horas
+    horta ícone icônico idade ideal idealizado identidade ifood igual igualmente iguaria ilha
+    ilustrativo imagem imagine imaginou imbatível imediato imenso impecável imperdível império
+    imponente importado importante impossível imunidade incluindo inclusive incluso incomparável
+    inconfundível incorporado incrementado incrível indescritível indicado índice individual
+    industrializado inédito inesperado inesquecível infalível infância infinidade informação
+    informar informe infusionado inglês inglesa ingrediente inicia início inigualável inovador
+    inspirado instantâneo instruções insuperável integral inteiramente inteiro intensamente
+    intensidade intenso intercalado interior internacional introdução inusitado invenção inverno
+    invulgar ir irá irresistível irreverente isento isso isto itália item itens já jamais japa
+    japonesa jardim jarra jarro jeitinho jeito jogado jornada jovem junção junino juntamente junto
+    justo keto kit lá lábios lacrada lacrado lado lagar lagoa lamber lâmina lançamento lanchonete
+    lar lareira lascas lata latão lavada lavado legítimo lembra lembram lembrança lembrar lembre
+    lendário lenha lentamente lento leva levam levando levar leve levemente leveza levíssimo lhe
+    liberando líder ligeiramente light limitado limite limpa limpo lindo linha liquidificador
+    líquido lisboa liso lista litoral litorâneo livre local logo loja longe longneck longo lote low
+    lugar lúpulo luxo luxuoso maciez macio madeirense madrugada maduro mãe maestria magia magnífico
+    magro maior mais majestoso mal mamãe manaus maneira manhã mantém mantendo manter mantiqueira
+    manual manualmente mão mar marajó maranhão maravilhoso marca marcante maré maria marítimo
+    marmita marmitex marmorizado maronesa mas mascavo mata matar matosinhos maturação maturado
+    matuto máximo mealhada medalhão média medida médio mediterrâneo mediterrânico mega melhor
+    memorável memória menor menos mensagem meramente mercado merece merecer merecido mergulhado
+    mergulho mertolenga mês mesa mescla mesclado meses mesmo mestre metade meu mexer micro
+    microondas mim mimo minas mineiro minerais mineral minha minho minhoto mini mínimo minuto
+    minutos miolo mirandesa mirante místico mistura misturado mix moçada moda modelado moderado
+    moderno modo moldado molhada molhadinho molhado momento monstro montado montagem montanha montar
+    monte morada morder mordida moreno morno mostra mostrar mudar muito multicolorido mundo nacional
+    nada nanica naquele nasce nascente nasceu natal natalino nativo natura natural naturalmente
+    nazaré né necessário nela nele nenhum nenhuma nessa nesse nesta neste nestlé ninguém nível nobre
+    nobreza noite nome nordeste normal norte nós nosso nostalgia nostálgico nota notável nova novas
+    novidade novo nuances num numa nunca nutricional nutricionista nutriente nutrir nutritivo obra
+    obrigado obs observação obter ocasião oferece oferecemos oferecendo oferecer oferta ofertado
+    olha olhos olinda ondas onde ontem optar opte orgânico orgulho oriental origem original osso
+    ótimo ouro ousadia ousado outono outro paciência pacote padrão pagamento pagar pague pai país
+    paisagem paladar palato paleo palhacinho pampa panela pantanal pantaneiro papai papelote papinha
+    para pará parabéns paraense paraíba paraná paraty parboilizado parceiro parceiros parceria
+    parece parecido pares parte particular partir páscoa passado passar passeio pastelaria patrão
+    paulista paulistano peculiar pedacinho pedaço pedida pedido pedir pediu pedra pela pele pelo
+    peneirado peniche pensa pensada pensado pensou pequenininho perder perdigão perfeição
+    perfeitamente perfeito perfumado permite pernambucano pernambuco pérolas persistente
+    personalidade personalizado personalizar personalize pertencente perto pesado peso pessoal pet
+    pétalas petrópolis piauí picância pilado pincelado pingo pior piquenique piscina pitada
+    pitoresco pix pizzaria placa planalto plataforma plenitude pó pode podem podendo poderá poderoso
+    pois polpa polvilhado pomar ponto popular por porção porcentagem porém porque porreta portanto
+    pós possibilidades possível possuem possui possuímos posteriormente potável pote potência
+    potente potiguar potinho potinhos pouco pouquinho povo pq pra praia praiano prata praticidade
+    prático prato prazer prazeroso prazo pré preaquecido preciosidade precioso precisa precisar
+    preciso preço predileto prefere preferência preferido preferir premiado premium prensado
+    preparação preparado preparamos prepare preparo presente presentear preserva pressão prestígio
+    prima primavera primeiro primor primoroso principal principalmente priscos privilegiado pro
+    procedência processado processo procura procuram procurar produção produto produtor produtores
+    produzido profissional profundo projeto prolongado promete promoção promocional promove pronto
+    proporção proporciona proporcionando proporcionar proposta próprio protegido proteico proteína
+    provar prove proveniente provocar próximo punhado puro puxa q quadrado quais qual qualidade
+    qualquer quando quanta quantidade quanto quarta quarteto quase que quem quer querer queridinho
+    querido quinta quinta-do quintal quiser rainha raiz ralo ramo rancho rapaziada rapidez rápido
+    raramente raro raspas real realça realçam realçando realçar realizamos realmente reaquecer
+    recanto recebe receber receita recém rechaud recheio reciclável recife recomendado recomendamos
+    recomendável recôncavo reconfortante reconhecido recorda recordação redondo redução reduz
+    reduzido refeição refil refinado reforçada reforçado refrescância refrescante refrescar
+    refrigeração refrigerado regado regalo região regional rei reino reinventado releitura remete
+    remetem remover renda rende renomado repartir repetir representa representando requintado
+    requinte reserva reservado resfriado resistir respeito ressalta restante restaurante resulta
+    resultado resultando retirada retirado retirar retire reúne reunião reunir revela revigorante
+    revisitado ribatejo ribeira rica ricas rico rio riqueza ritual robustez robusto roça rodada
+    rodeado rodela rodelas romântico rotina roxo rubi rubro rústico sábado sabe sabedoria sabemos
+    sabia sabor saborear saboreie saborizado saborosíssimo saboroso sachê saciar saciedade sacola
+    sadia saem safra sagrado sai saiba sair salpicado salvador santarém são saquinho satisfação
+    satisfatório satisfaz satisfazer saudade saudável saúde sazonal scala se seara sedoso sedutor
+    seduzir segue seguida segunda segundo seja seleção selecionado selecionar selecione selvagem
+    semana semelhante sempre sendo sensação sensacional sensorial sente sentir separadamente
+    separado sequência sequinha sequinho ser será sereno seria serra serrilhado sertanejo sertão
+    servem serviço servida servido servimos servindo servir sesimbra setúbal setubalense seu sexta
+    show significa sim similar simples simplesmente simplicidade sincero singular sinta sintra sítio
+    só sob soberbo sobra sobretudo socado sódio sofisticação sofisticado sofrer sol soltando
+    soltinho solúvel somente somos sorriso sorte sortudo sorveteria sovado sua suave suavemente
+    suavidade sublime substancioso substituição substituir subtil sucesso suculência suculento
+    sugerido sugerimos sugestão suíço sujeito sul super superior surge surpreenda surpreende
+    surpreendente surpreender surreal sustentável sutil sutilmente tá tabela taberna tablete
+    tabuleiro tacho tag tags taiti talher talheres talos talvez tamanho também tampa tanino tanto
+    tão tarda tarde tasca tasquinha taxa tb tbm te técnica tejo telha tem têm temos temperadinho
+    temperado temperatura temperinho tempo temporada tendo tenro tentador tentadora teor ter terça
+    terceiro térmica termina terminar terra terroir teu textura tia tijela tio típico tipo tirar
+    tirinhas tirolez toc todo tonalidade tonel top topo toque torna tornam tornando tornar torneira
+    toscana total totalmente trabalhamos trabalho tradição tradicional tradicionalismo
+    tradicionalíssimo tradicionalmente tranquilo transbordando transforma transmontano transporte
+    trás-os-montes trata traz trazem trazendo trazer treino trincando trio triturado troca trocado
+    trocar tropical tudo turbinado turbo turma último ultra ultracongelado ultrapassa umedecido
+    úmido unanimidade une unem união único unido uniforme unir universo urbano usado usamos usar uso
+    utilizado utilizamos vácuo vai vale válida validade válido valor valoriza valorizado vamos
+    vantagem vão varanda variação variar várias variedade vários vasto vazio vc vcs vegetal veio
+    vela velho veludo vem vêm vencimento venda vendido venha ver verão verdade verdadeiramente
+    verdadeiro versátil vez viagem viajar vibrante viciante vida vidro vigoroso vila vindima
+    vinícola vir vira virar virgem viseu visual vitrine viva vivo vó você volta voltou volume
+    vontade vovó vovô xantana xícara zona
