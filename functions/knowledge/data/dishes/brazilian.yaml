@@ -1233,3 +1233,10 @@ dishes:
     defining: potato 180
     usual: butter 12, parsley 2
     names: { pt: batata soutê | batata sautê | batatas sauté | batata sotê }
+
+  amendoim japonês:
+    course: snack
+    english: peanuts in a crisp soy coating
+    defining: peanut 40, wheat flour 18
+    usual: soy sauce 4, sugar 4
+    names: { pt: amendoim crocante japonês }

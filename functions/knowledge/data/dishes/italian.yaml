@@ -494,6 +494,7 @@ dishes:
     defining: bucatini 215, sardine 80, fennel 45
     usual: pine nut 9, raisin 11, anchovy 5, breadcrumbs 11, olive oil 22, salt 1
     occasional: almond
+    names: { it: spaghetti con sarde | bucatini con sarde | pasta con sarde | spaghetti con le sarde }
 
   orecchiette alle cime di rapa:
     course: main

@@ -16,7 +16,7 @@ beer:
   allergens: [gluten]
   tags: [grain]
   serving: 400
-  names: { en: draft beer | draught beer | craft beer | bottled beer | cerveza | birra | bier, es: cerveza | caña | chela | tercio | botellín, fr: bière | pression | galopin | demi pêche | demi fraise | demi pression | demi sirop, it: birra, de: bier | fassbier | biere, pt: cerveja | chope | chopp | imperial, nl: bier | biertje | pintje | bokbier, sv: öl | fatöl | starköl, pl: piwo | piwny | piwie, cs: pivo | pivní | pivě, ru: пиво | пивной, uk: пиво | пивний, bg: бира | бирен, el: μπύρα | μπίρα, tr: bira | pilsen | tuborg | bomonti, ar: بيرة | جعة, he: בירה | גולדסטאר | מכבי | טובורג, hi: बीयर | बियर, th: เบียร์, vi: bia | bia tươi | bia sài gòn | bia hà nội | bia tiger | huda | larue | tiger | tiger bạc, id: bir | bintang, ms: bir, zh: 啤酒 | 生啤 | 扎啤 | 啤, ja: ビール | 生ビール | 麦酒 | 中ジョッキ | 生中 | 瓶ビール | 中生 | ビア | 生大 | 中瓶 | 大瓶, ko: 맥주 | 생맥주 | 병맥주 | 소맥 | 생맥 | 병맥 | 캔맥 }
+  names: { en: draft beer | draught beer | craft beer | bottled beer | cerveza | birra | bier, es: cerveza | caña | chela | tercio | botellín, fr: bière | pression | galopin | demi pêche | demi fraise | demi pression | demi sirop, it: birra, de: bier | fassbier | biere | kräusen, pt: cerveja | chope | chopp | imperial, nl: bier | biertje | pintje | bokbier, sv: öl | fatöl | starköl, pl: piwo | piwny | piwie, cs: pivo | pivní | pivě, ru: пиво | пивной, uk: пиво | пивний, bg: бира | бирен, el: μπύρα | μπίρα, tr: bira | pilsen | tuborg | bomonti, ar: بيرة | جعة, he: בירה | גולדסטאר | מכבי | טובורג, hi: बीयर | बियर, th: เบียร์, vi: bia | bia tươi | bia sài gòn | bia hà nội | bia tiger | huda | larue | tiger | tiger bạc, id: bir | bintang, ms: bir, zh: 啤酒 | 生啤 | 扎啤 | 啤, ja: ビール | 生ビール | 麦酒 | 中ジョッキ | 生中 | 瓶ビール | 中生 | ビア | 生大 | 中瓶 | 大瓶, ko: 맥주 | 생맥주 | 병맥주 | 소맥 | 생맥 | 병맥 | 캔맥 }
 
 lager:
   is: beer
@@ -95,7 +95,7 @@ wine:
   per100g: { kcal: 83, protein: 0.1, carb: 2.7, fat: 0, fibre: 0, sugar: 0.8, sodium: 5, alcohol: 10.3 }
   allergens: [sulphites]
   serving: 150
-  names: { en: house wine | table wine | vino | natural wine | orange wine, es: vino, fr: vin, it: vino | vini, de: wein | imiglykos | makedonikos | schoppen | viertele, pt: vinho | catuaba | jurupinga | jeropiga | vinho suave | vinho da casa, nl: wijn, sv: vin, pl: wino | winny | winie, cs: víno | vinný | víně, ru: вино | винный, uk: вино | винний, bg: вино | винен, el: κρασί | κρασάτο | οίνος, tr: şarap | şarabı, ar: نبيذ, he: יין, hi: वाइन, th: ไวน์, vi: rượu vang | vang, id: minuman anggur, ms: wain, zh: 葡萄酒, ja: ワイン, ko: 와인 | 포도주 }
+  names: { en: house wine | table wine | vino | natural wine | orange wine, es: vino, fr: vin, it: vino | vini, de: wein | imiglykos | makedonikos | schoppen | viertele | demestica, pt: vinho | catuaba | jurupinga | jeropiga | vinho suave | vinho da casa, nl: wijn, sv: vin, pl: wino | winny | winie, cs: víno | vinný | víně, ru: вино | винный, uk: вино | винний, bg: вино | винен, el: κρασί | κρασάτο | οίνος, tr: şarap | şarabı, ar: نبيذ, he: יין, hi: वाइन, th: ไวน์, vi: rượu vang | vang, id: minuman anggur, ms: wain, zh: 葡萄酒, ja: ワイン, ko: 와인 | 포도주 }
 
 red wine:
   is: wine
@@ -341,7 +341,7 @@ rum:
   is: spirits
   usda: 93504000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: white rum | dark rum | spiced rum | bacardi | captain morgan | havana club | rhum | mount gay | myers's | gosling's | sailor jerry | diplomatico | flor de caña | wray and nephew | plantation rum | overproof | cruzan | zacapa | agricole, es: ron | brugal | barceló | cacique, fr: rhum | rhum arrangé | rhum ambré | rhum vieux, it: rum, de: rum, pt: rum | montilla, nl: rum, sv: mörk rom | ljus rom, pl: rum, cs: rum, ru: ром, uk: ром, bg: ром, el: ρούμι, tr: rom, ar: مشروب الرم, he: רום, hi: रम, th: เหล้ารัม | แสงโสม | หงส์ทอง | แม่โขง, vi: rượu rum, id: rum, ms: rum, zh: 朗姆酒 | 朗姆 | 兰姆酒, ja: ラム酒, ko: 럼 }
+  names: { en: white rum | dark rum | spiced rum | bacardi | captain morgan | havana club | rhum | mount gay | myers's | gosling's | sailor jerry | diplomatico | flor de caña | wray and nephew | plantation rum | overproof | cruzan | zacapa | agricole, es: ron | brugal | barceló | cacique, fr: rhum | rhum arrangé | rhum ambré | rhum vieux | rhum xo, it: rum, de: rum, pt: rum | montilla, nl: rum, sv: mörk rom | ljus rom, pl: rum, cs: rum, ru: ром, uk: ром, bg: ром, el: ρούμι, tr: rom, ar: مشروب الرم, he: רום, hi: रम, th: เหล้ารัม | แสงโสม | หงส์ทอง | แม่โขง, vi: rượu rum, id: rum, ms: rum, zh: 朗姆酒 | 朗姆 | 兰姆酒, ja: ラム酒, ko: 럼 }
 
 cachaça:
   is: rum
@@ -373,7 +373,7 @@ brandy:
   is: spirits
   usda: 93501000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: cognac | armagnac | hennessy | metaxa | rémy martin | courvoisier | brandied, es: coñac, fr: cognac | marc | marc de bourgogne | vieux marc | bas-armagnac, it: brandy, de: weinbrand, pt: conhaque | dreher | domecq | macieira | aguardente velha, nl: brandewijn, sv: konjak, pl: koniak, cs: koňak, ru: коньяк | бренди, uk: коньяк | бренді, bg: коняк, el: κονιάκ, tr: konyak, ar: براندي, he: ברנדי | קוניאק, hi: ब्रांडी, th: บรั่นดี, vi: rượu brandy, id: brendi, ms: brandi, zh: 白兰地 | 干邑, ja: ブランデー, ko: 브랜디 | 꼬냑 }
+  names: { en: cognac | armagnac | hennessy | metaxa | rémy martin | courvoisier | brandied, es: coñac, fr: cognac | marc | marc de bourgogne | vieux marc | bas-armagnac | cognac xo | armagnac xo, it: brandy, de: weinbrand, pt: conhaque | dreher | domecq | macieira | aguardente velha, nl: brandewijn, sv: konjak, pl: koniak, cs: koňak, ru: коньяк | бренди, uk: коньяк | бренді, bg: коняк, el: κονιάκ, tr: konyak, ar: براندي, he: ברנדי | קוניאק, hi: ब्रांडी, th: บรั่นดี, vi: rượu brandy, id: brendi, ms: brandi, zh: 白兰地 | 干邑, ja: ブランデー, ko: 브랜디 | 꼬냑 }
 
 grappa:
   is: brandy
@@ -514,7 +514,7 @@ amaro:
   usda: 93201000
   nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
-  names: { en: fernet | averna | ramazzotti | jägermeister | cynar | becherovka | herbal liqueur | unicum | nonino | fernet branca | braulio | underberg | digestif | digestivo, es: licor de hierbas, it: amaro | amari | montenegro | amaro del capo | jefferson | unicum | petrus | china martini | rabarbaro zucca, de: kräuterlikör | magenbitter | kümmerling | kräuterbitter | killepitsch, ru: егермейстер | бехеровка, fr: picon | gentiane | avèze | byrrh | dubonnet }
+  names: { en: fernet | averna | ramazzotti | jägermeister | cynar | becherovka | herbal liqueur | unicum | nonino | fernet branca | braulio | underberg | digestif | digestivo, es: licor de hierbas, it: amaro | amari | montenegro | amaro del capo | jefferson | unicum | petrus | china martini | rabarbaro zucca | fernet branca | branca menta, de: kräuterlikör | magenbitter | kümmerling | kräuterbitter | killepitsch, ru: егермейстер | бехеровка, fr: picon | gentiane | avèze | byrrh | dubonnet }
 
 bitters:
   is: alcohol

@@ -169,7 +169,7 @@ orzo:
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 170
-  names: { en: risoni | kritharaki, fr: langues d'oiseau, it: risoni, de: kritharaki | risone, ru: орзо, el: κριθαράκι | κριθαρότο | κριθαρώτο, tr: arpa şehriye, ar: لسان العصفور | لسان عصفور, bg: критараки }
+  names: { en: risoni | kritharaki, fr: langues d'oiseau, it: risoni, de: kritharaki | risone | griechische reisnudeln | griechische nudeln | reiskornnudeln, ru: орзо, el: κριθαράκι | κριθαρότο | κριθαρώτο, tr: arpa şehriye, ar: لسان العصفور | لسان عصفور, bg: критараки }
 
 fregola:
   is: pasta

@@ -95,7 +95,7 @@ kataifi pastry:
   serving: 60
   defining: wheat flour 68, water 29
   usual: vegetable oil 2, cornstarch 1
-  names: { en: kataifi | shredded filo | kadaifi, tr: tel kadayıf, he: קדאיף | שערות קדאיף, fr: kadaïf }
+  names: { en: kataifi | shredded filo | kadaifi, tr: tel kadayıf, he: קדאיף | שערות קדאיף, fr: kadaïf, de: engelshaar }
 warka pastry:
   role: starch
   serving: 30

@@ -449,7 +449,7 @@ marinera sauce:
   serving: 110
   usual: fish stock 48, white wine 14, onion 12, clam 10, shrimp 7, olive oil 6, wheat flour 3
   occasional: almond
-  names: { es: a la marinera | salsa marinera | marinera }
+  names: { es: a la marinera | salsa marinera | marinera, pt: à marinheira }
 
 crab stick salad filling:
   role: protein
