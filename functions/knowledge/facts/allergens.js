@@ -1,20 +1,25 @@
 import { ALLERGENS, CONFIDENCES } from '@platelight/domain/codes';
 import { DEFINING, OCCASIONAL, USUAL } from '../catalog/catalog.js';
+import { memoize } from '../memoize.js';
 import { createEvidence } from './evidence.js';
 import { createKitchen } from './kitchen.js';
 import { isMadeOf } from './other-allergens.js';
 
-const STRENGTHS = [
-  ['allergens', DEFINING],
-  ['usually', USUAL],
-  ['sometimes', OCCASIONAL],
-];
+const STRENGTHS = { allergens: DEFINING, usually: USUAL, sometimes: OCCASIONAL };
+
+const allergensIn = memoize((food) =>
+  Object.entries(STRENGTHS).flatMap(([list, strength]) =>
+    food[list].map((code) => ({ code, strength })),
+  ),
+);
 
 /** Of two findings as confident, the one from the later source is shown. */
 const SOURCES = ['kitchen', 'recipe', 'printed'];
 
 /** No `directness` reaches this, so it only breaks ties. */
 const MOST_DIRECT = 10;
+
+const stronger = (a, b) => (!a || b?.rank > a.rank ? b : a);
 
 /** Keeps the strongest finding of each allergen; its evidence is put into words only if it wins. */
 function createTally() {
@@ -24,7 +29,7 @@ function createTally() {
     if (!(best.get(code)?.rank >= rank)) best.set(code, { rank, standing, source, explain });
   }
   function findingOf(...codes) {
-    const [found] = codes.flatMap((code) => best.get(code) ?? []).sort((a, b) => b.rank - a.rank);
+    const found = codes.map((code) => best.get(code)).reduce(stronger, undefined);
     if (!found) return undefined;
     return {
       confidence: CONFIDENCES[found.standing],
@@ -82,12 +87,10 @@ export function createAllergenFinder({ catalog, rules, word, resolveTerm }) {
     const tally = createTally();
     const targets = [...new Set(otherTerms.flatMap((term) => resolveTerm(term).foods))];
     for (const leaf of plate.leaves) {
-      for (const [list, strength] of STRENGTHS) {
-        for (const code of leaf.food[list]) {
-          const cleared = strength < DEFINING && !leaf.part.doubt && leaf.cleared?.includes(code);
-          const remote = strength === OCCASIONAL && leaf.standing === OCCASIONAL;
-          if (!cleared && !remote) offerLeaf(tally, code, leaf, strength);
-        }
+      for (const { code, strength } of allergensIn(leaf.food)) {
+        const cleared = strength < DEFINING && !leaf.part.doubt && leaf.cleared?.includes(code);
+        const remote = strength === OCCASIONAL && leaf.standing === OCCASIONAL;
+        if (!cleared && !remote) offerLeaf(tally, code, leaf, strength);
       }
       for (const target of targets) {
         const at = leaf.path.findIndex((food) => isMadeOf(food, target));

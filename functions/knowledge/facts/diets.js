@@ -1,6 +1,7 @@
 import { DIETS } from '@platelight/domain/codes';
 import { OCCASIONAL, isAnyOf } from '../catalog/catalog.js';
 import { gramsOf } from '../catalog/kinship.js';
+import { memoize } from '../memoize.js';
 
 /** What a printed allergen code says about the ingredients. */
 const TAG_OF_ALLERGEN = {
@@ -24,13 +25,15 @@ function weighTags(leaves, printedTags) {
   return grams;
 }
 
+const keysOf = memoize(Object.keys);
+
 /** Each kind of rule in data/rules/diets.yaml: whether a plate breaks it. */
 const BREAKS = {
   tags: (limits, { tags }) =>
-    Object.keys(limits).some((tag) => (limits[tag] ? tags.get(tag) > limits[tag] : tags.has(tag))),
-  over: (limits, { amountOf }) => Object.keys(limits).some((name) => amountOf(name) > limits[name]),
+    keysOf(limits).some((tag) => (limits[tag] ? tags.get(tag) > limits[tag] : tags.has(tag))),
+  over: (limits, { amountOf }) => keysOf(limits).some((name) => amountOf(name) > limits[name]),
   mainUnder: (limits, { amountOf, course }) =>
-    course === 'main' && Object.keys(limits).some((name) => amountOf(name) < limits[name]),
+    course === 'main' && keysOf(limits).some((name) => amountOf(name) < limits[name]),
   foods: (keys, { leaves }) => leaves.some(({ food }) => isAnyOf(food, keys)),
   apart: (pair, { tags }) => pair.every((tag) => tags.has(tag)),
   only: ({ tags, besides }, { leaves }) =>
@@ -58,6 +61,6 @@ export function dietConflictsOf(plate, { nutrients, printed }, rules) {
     const facts = rule.except
       ? factsOf(all.leaves.filter(({ food }) => !isAnyOf(food, rule.except)))
       : all;
-    return Object.keys(rule).some((kind) => BREAKS[kind]?.(rule[kind], facts));
+    return keysOf(rule).some((kind) => BREAKS[kind]?.(rule[kind], facts));
   });
 }

@@ -19,7 +19,11 @@ const UNSAID = ['spice', 'salt', 'water', 'yeast', 'vegetable oil'];
 /** Like a method, these speak of the whole plate wherever they stand. */
 const OF_THE_WHOLE = ['spicy', 'sweet', 'sour', 'homemade'];
 
-export const words = (...texts) => texts.flat().filter(Boolean).join(' ');
+export const words = (...texts) =>
+  []
+    .concat(...texts)
+    .filter(Boolean)
+    .join(' ');
 
 const isMethod = (food) => SLOT.test(food.english ?? food.key);
 

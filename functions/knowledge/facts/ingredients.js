@@ -5,10 +5,15 @@ const MOST_INGREDIENTS = 24;
 
 /** The keys of what is on a plate, the named foods first. A swapped food is listed as its stand-in. */
 export function ingredientsOf({ leaves }) {
-  const listed = leaves
-    .filter(({ standing, part }) => standing > OCCASIONAL && part.origin !== 'rival')
-    .filter(({ part }) => part.mention || part.grams > 0)
-    .sort((a, b) => Boolean(b.part.mention) - Boolean(a.part.mention))
-    .flatMap(({ path, food, replaces }) => (replaces ? [path[0].key, food.key] : path[0].key));
-  return [...new Set(listed)].filter((key) => !UNREMARKABLE.has(key)).slice(0, MOST_INGREDIENTS);
+  const [named, unnamed] = [[], []];
+  for (const { standing, part, path, food, replaces } of leaves) {
+    if (standing === OCCASIONAL || part.origin === 'rival') continue;
+    if (!part.mention && !(part.grams > 0)) continue;
+    const list = part.mention ? named : unnamed;
+    list.push(path[0].key);
+    if (replaces) list.push(food.key);
+  }
+  return [...new Set([...named, ...unnamed])]
+    .filter((key) => !UNREMARKABLE.has(key))
+    .slice(0, MOST_INGREDIENTS);
 }

@@ -14,7 +14,7 @@ export function createWording(capitals, cuisines) {
 
 const LIST = new Intl.ListFormat('en-GB');
 
-export const listOf = (texts) => LIST.format(new Set(texts));
+export const listOf = (texts) => (texts.length > 1 ? LIST.format(new Set(texts)) : texts.join());
 
 export const capitalise = (text) => text.replace(/\p{L}/u, (letter) => letter.toUpperCase());
 

@@ -50,9 +50,10 @@ function nearWords(word, known) {
   for (let extra = -allowed; extra <= allowed; extra++)
     labels.push(word[0] + (word.length + extra));
   const own = lettersOf(word);
+  const shelves = shelve(known);
   const bySlips = [[], [], []];
   for (const label of labels) {
-    for (const { other, letters } of shelve(known).get(label) ?? []) {
+    for (const { other, letters } of shelves.get(label) ?? []) {
       if (!mayBeWithin(allowed, own, letters)) continue;
       const edits = distance(word, other);
       const slips = edits === 2 && isTransposed(word, other) ? 1 : edits;
@@ -94,12 +95,14 @@ function isSurelyMisspelt(word, other) {
 }
 
 /** A word with each place where it has one member of a pair changed to the other. */
-function* swapsOf(word, pairs) {
-  for (const [from, to] of pairs) {
+function swapsOf(word, pairs) {
+  const swaps = [];
+  for (const { from, to } of pairs) {
     for (let at = word.indexOf(from); at >= 0; at = word.indexOf(from, at + 1)) {
-      yield word.slice(0, at) + to + word.slice(at + from.length);
+      swaps.push(word.slice(0, at) + to + word.slice(at + from.length));
     }
   }
+  return swaps;
 }
 
 /** In most typefaces a capital I is a small l. */
@@ -113,14 +116,15 @@ export function createSlipFinder(lookalikes) {
   const pairs = lookalikes
     .split(' ')
     .map((group) => group.split('-'))
-    .flatMap((pair) => [pair, pair.toReversed()]);
+    .flatMap((pair) => [pair, pair.toReversed()])
+    .map(([from, to]) => ({ from, to }));
 
   return function slipsOf(word, known) {
     if (word.length < SHORTEST_MISREAD) return [];
     const unstretched = word.replace(STRETCHED, '$1');
     if (known.has(unstretched) && unstretched !== word)
       return [{ form: unstretched, likely: true, sure: true }];
-    const misread = [...swapsOf(word, pairs)].filter((form) => known.has(form));
+    const misread = swapsOf(word, pairs).filter((form) => known.has(form));
     const same = misread.filter((form) => looksTheSame(word, form));
     if (same.length > 0) return same.map((form) => ({ form, likely: true, sure: true }));
     return [...new Set([...misread, ...nearWords(word, known)])].map((form) => {

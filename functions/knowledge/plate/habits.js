@@ -1,5 +1,4 @@
 import { DEFINING, OCCASIONAL, USUAL, isAnyOf, isFood } from '../catalog/catalog.js';
-import { memoize } from '../memoize.js';
 import { OF_ITS_KIND } from './cooking.js';
 import { holdsFor } from './traits.js';
 
@@ -13,12 +12,13 @@ const CHANGES = {
 
 /** Changes what a recipe only expects by what else is known of a plate: data/rules/habits.yaml. */
 export function createHabits({ partsOf }, { habits }) {
-  const changesOf = memoize((food) =>
-    habits.flatMap((habit) => {
-      const list = Object.keys(CHANGES).find((name) => habit[name]?.includes(food.key));
-      return list ? [{ habit, change: CHANGES[list] }] : [];
-    }),
-  );
+  const changes = new Map();
+  for (const habit of habits) {
+    for (const [list, change] of Object.entries(CHANGES)) {
+      for (const key of habit[list] ?? [])
+        changes.set(key, [...(changes.get(key) ?? []), { habit, change }]);
+    }
+  }
 
   function isWithin({ of: keys, alone }, holders) {
     if (alone) return holders[0]?.key === OF_ITS_KIND;
@@ -32,15 +32,14 @@ export function createHabits({ partsOf }, { habits }) {
     if (standing === DEFINING || mention) return standing;
     const applies = ({ habit }) =>
       holdsFor(traits, habit) && isWithin(habit, [part.of, ...path.slice(0, at)]);
-    const found = changesOf(path[at]).find(applies);
+    const found = changes.get(path[at].key)?.find(applies);
     return found ? found.change(standing) : standing;
   }
 
   /** How firmly an ingredient of a part is on a plate with these traits; undefined if not at all. */
   return function standingOf({ path, standing }, part, traits) {
     const inRecipe = Math.min(standing, part.standing);
-    if (inRecipe === DEFINING || path.every((food) => changesOf(food).length === 0))
-      return inRecipe;
+    if (inRecipe === DEFINING || !path.some(({ key }) => changes.has(key))) return inRecipe;
     const steps = path.map((_, at) => stepAt(at, path, part, traits));
     const isRemote = steps.filter((step) => step === OCCASIONAL).length > 1;
     return isRemote || steps.includes(undefined) ? undefined : Math.min(...steps);

@@ -30,13 +30,14 @@ export function namedPart(mention, grams) {
 
 /** The other foods that a phrase's words could be. A word that we could not read only hints. */
 export function rivalParts(phrase) {
-  return phrase.terms.flatMap((term, at) =>
-    term.rivals
-      .filter((food) => food !== term.meaning)
-      .map((food) => {
-        const mention = { food, term, at, phrase };
-        const standing = Math.min(term.unknown ? OCCASIONAL : USUAL, standingOf(mention));
-        return createPart({ food, grams: 0, standing }, { origin: 'rival', mention });
-      }),
-  );
+  const parts = [];
+  phrase.terms.forEach((term, at) => {
+    for (const food of term.rivals) {
+      if (food === term.meaning) continue;
+      const mention = { food, term, at, phrase };
+      const standing = Math.min(term.unknown ? OCCASIONAL : USUAL, standingOf(mention));
+      parts.push(createPart({ food, grams: 0, standing }, { origin: 'rival', mention }));
+    }
+  });
+  return parts;
 }

@@ -12,25 +12,29 @@ const LEAST_SHARE = { bread: 0.25, flour: 0.18, body: 0.08 };
 /** What can be read off the recipes, whatever a line says. */
 export function createRecipes({ partsOf, find }) {
   function open(food, above) {
-    const self = { food, path: [food], share: 0, standing: DEFINING };
-    if (food.kind === 'ingredient') return [{ ...self, share: 1 }];
+    const itself = (share) => ({ food, path: [food], share, standing: DEFINING });
+    if (food.kind === 'ingredient') return [itself(1)];
     const parts = partsOf(food);
     const total = gramsOf(parts) || 1;
-    const leaves = parts.flatMap((part) => {
+    const traits = [food.allergens, food.usually, food.sometimes, food.tags];
+    const leaves = traits.some(({ length }) => length > 0) ? [itself(0)] : [];
+    const holders = [...above, food];
+    for (const part of parts) {
       if (!part.food || above.includes(part.food)) {
-        return [{ food: undefined, path: [food], share: 0, standing: part.standing }];
+        leaves.push({ food: undefined, path: [food], share: 0, standing: part.standing });
+        continue;
       }
-      return leavesOf(part.food, [...above, food])
-        .filter((leaf) => isWorthAWarning(part, leaf))
-        .map((leaf) => ({
+      for (const leaf of leavesOf(part.food, holders)) {
+        if (!isWorthAWarning(part, leaf)) continue;
+        leaves.push({
           food: leaf.food,
           path: [food, ...leaf.path],
           share: (leaf.share * part.grams) / total,
           standing: Math.min(leaf.standing, part.standing),
-        }));
-    });
-    const hasTraits = [food.allergens, food.usually, food.sometimes, food.tags].flat().length > 0;
-    return hasTraits ? [self, ...leaves] : leaves;
+        });
+      }
+    }
+    return leaves;
   }
 
   /**

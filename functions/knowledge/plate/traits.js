@@ -1,7 +1,10 @@
 import { roleOf } from '../catalog/kinship.js';
 import { ownPhrases, termsIn } from '../line/line.js';
+import { memoize } from '../memoize.js';
 
 const kindsOf = (food) => [roleOf(food), ...food.lineage.map(({ key }) => key)];
+const asCompanion = memoize((food) => kindsOf(food).map((kind) => `with ${kind}`));
+const anyWordOf = memoize((words) => new RegExp(`(?:^| )(?:${words.join('|')})(?: |$)`));
 
 /** The words by which a rule picks out a plate. data/rules/habits.yaml lists them. */
 export function traitsOf(
@@ -15,15 +18,15 @@ export function traitsOf(
   for (const [region, members] of Object.entries(regions)) {
     if (members.includes(line.lang) || members.includes(cuisine)) traits.add(region);
   }
-  const words = termsIn([...ownPhrases(line), ...line.section]).flatMap(({ text }) =>
-    text?.split(' '),
-  );
+  const wording = termsIn([...ownPhrases(line), ...line.section])
+    .map(({ text }) => text)
+    .join(' ');
   for (const [region, own] of Object.entries(dialects)) {
-    if (line.lang === 'en' && words.some((word) => own.includes(word))) traits.add(region);
+    if (line.lang === 'en' && anyWordOf(own).test(wording)) traits.add(region);
   }
   for (const kind of subject ? kindsOf(subject) : []) traits.add(kind);
-  for (const food of others) for (const kind of kindsOf(food)) traits.add(`with ${kind}`);
-  if (others.length === 0 && words[0] === 'plain') traits.add('plain');
+  for (const food of others) for (const trait of asCompanion(food)) traits.add(trait);
+  if (others.length === 0 && /^plain\b/.test(wording)) traits.add('plain');
   return traits;
 }
 
