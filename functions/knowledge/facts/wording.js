@@ -12,9 +12,11 @@ export function createWording(capitals, cuisines) {
   );
 }
 
-const LIST = new Intl.ListFormat('en-GB');
-
-export const listOf = (texts) => (texts.length > 1 ? LIST.format(new Set(texts)) : texts.join());
+export function listOf(texts) {
+  const distinct = [...new Set(texts)];
+  const lastTwo = distinct.splice(-2).join(' and ');
+  return [...distinct, lastTwo].join(', ');
+}
 
 export const capitalise = (text) => text.replace(/\p{L}/u, (letter) => letter.toUpperCase());
 

@@ -56,11 +56,16 @@ const traitsOf = lazily((letter) => {
   };
 });
 
-/** A term as the decoder meets it: from left to right, and with spaces only where they tell something. */
-function asMet(term) {
-  const { unspaced, backwards } = traitsOf(term[0]);
-  if (unspaced) return term.replaceAll(' ', '');
-  return ` ${backwards ? [...term].reverse().join('') : caseless(term)} `;
+/**
+ * One alphabet's terms as the decoder meets them: from left to right, and with spaces only where they
+ * tell something. Changing one long text is several times faster than changing each term.
+ */
+function asMet(terms) {
+  if (terms.length === 0) return terms;
+  const { unspaced, backwards } = traitsOf(terms[0][0]);
+  const text = ` ${terms.join(' \n ')} `;
+  if (unspaced) return text.replaceAll(' ', '').split('\n');
+  return (backwards ? [...text].reverse().join('') : caseless(text)).split('\n');
 }
 
 /** A reading between words. Within a `word`, `settled` stays what the bonus was before it. */
@@ -83,16 +88,17 @@ export const OPENING = stateOf(0, traitsOf(''));
 export function createFamiliarity(listTerms) {
   const termsOf = lazily(listTerms);
   const termsIn = lazily((alphabet) =>
-    [...termsOf(alphabet).keys()]
-      .filter((term) => traitsOf(term[0]).alphabet === alphabet)
-      .map(asMet),
+    asMet([...termsOf(alphabet).keys()].filter((term) => traitsOf(term[0]).alphabet === alphabet)),
   );
   const modelOf = lazily((alphabet) => createLetterModel(termsIn(alphabet)));
   const runsIn = lazily((alphabet) => {
     const runs = new Set();
-    for (const letters of termsIn(alphabet).map(lettersOf))
-      for (const from of letters.keys())
-        for (const length of RUNS) runs.add(letters.slice(from, from + length).join(''));
+    for (const letters of termsIn(alphabet).map(lettersOf)) {
+      for (let from = 0; from < letters.length; from++) {
+        let run = letters[from];
+        for (const length of RUNS) runs.add((run += letters[from + length - 1] ?? ''));
+      }
+    }
     return runs;
   });
   const charactersOf = lazily(
