@@ -29,7 +29,7 @@ function foodsReferredTo({ senses, plates, habits, portions, claims, diets, type
           needs,
           opensWith,
         ]),
-        Object.entries({ ...plates.savoury.dishes, ...plates.sweet }),
+        Object.entries({ ...plates.savoury.dishes, ...plates.sweet, ...plates.asDessert }),
         Object.entries(plates.beside).map(([key, { means, dishes }]) => [key, means, dishes]),
         plates.savoury.foods,
       ],

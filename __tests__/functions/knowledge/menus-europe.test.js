@@ -235,3 +235,27 @@ describe('restaurants of France, Italy, Germany and Brazil', () => {
     }
   });
 });
+
+describe('a pizza whose title was lost', () => {
+  itFinds([
+    ['cs: Tonno :: rajčata, sýr, tuňák, cibule', 'gluten dairy fish'],
+    ['de: Funghi :: mit Tomaten, Käse und Champignons', 'gluten dairy'],
+    ['it: Marinara :: pomodoro, aglio, origano', 'gluten'],
+    ['fr: La Pêcheur :: tomate, thon, anchois, olives', 'gluten fish'],
+    ['de: Hirten :: Tomaten, Feta, Gurken, Oliven', '-gluten dairy'],
+  ]);
+});
+
+describe('a title tells what a short name is', () => {
+  itFinds([
+    ['it: Dolci > Caprese', 'treeNuts egg'],
+    ['it: Dolci > Tartufo', 'dairy'],
+    ['it: Antipasti > Caprese', '-treeNuts dairy'],
+    ['Cakes > Truffle', 'gluten egg'],
+    ['es: Croquetas > Rabo de toro', 'gluten dairy egg'],
+  ]);
+
+  it('does not take a dessert for a plate of nuts', () => {
+    assert.equal(factsOf('it: Dolci > Pistacchio').understood, 'part');
+  });
+});

@@ -79,12 +79,13 @@ function listsOnlyFillings({ line, heading, namedFoods }) {
 const isCutOfNothing = ({ line, namedFoods }) =>
   hasCut(line.name) && namedFoods.every((food) => !isSubstantial({ food }));
 
-/** No dish is just ginger, no dessert a mushroom, and no main only "Vodka sauce". */
+/** No dish is just ginger, no dessert a mushroom or a nut, and no main only "Vodka sauce". */
 function isOutOfPlace({ lead, heading, namedFoods }) {
   if (!lead) return false;
   if (lead.role === 'seasoning' && namedFoods.every(isFlavour))
     return !['drink', 'side'].includes(heading?.course);
-  if (heading?.course === 'dessert') return isAmong(lead, ['meat', 'fish', 'vegetable']);
+  if (heading?.course === 'dessert')
+    return isAmong(lead, ['meat', 'fish', 'vegetable', 'mushroom', 'tree nut', 'peanut']);
   return heading?.course === 'main' && !isSubstantial({ food: lead }) && !namedFoods.some(isFlesh);
 }
 

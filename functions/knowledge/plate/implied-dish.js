@@ -28,6 +28,9 @@ const isStacked = ({ name }) =>
   termsIn(name).some(({ meaning }) => meaning?.kind === 'size' && meaning.main) &&
   foodsOn(name).every(isTopping);
 
+const isNicknamed = ({ name }) =>
+  termsIn(name).filter(({ text, meaning }) => text && meaning?.key !== 'of').length === 1;
+
 const closesWith = (phrases, words) =>
   phrases.some(({ terms }) => !isFood(terms.at(-1).meaning) && words.includes(terms.at(-1).text));
 
@@ -42,11 +45,13 @@ export function createImpliedDish({ find }, { impliedBy, forms }) {
   /** A photo often loses the title that said "Pizzas", and with it the only word of the dough. */
   function dishOfFoods(line) {
     const [described, foods] = [foodsOn(line.description), foodsOn(ownPhrases(line))];
-    const fits = ({ needs, opensWith, leastListed = 0, stacked, aloneIn }) =>
+    const fits = ({ needs, opensWith, lacks = [], leastListed = 0, stacked, nicknamed, aloneIn }) =>
       described.length >= leastListed &&
       hasOneOfEach(described.slice(0, OPENING), opensWith) &&
       hasOneOfEach(foods, needs) &&
       (!aloneIn || (aloneIn.includes(line.lang) && namesOnly(line, needs))) &&
+      !foods.some((food) => isAmong(food, lacks)) &&
+      (!nicknamed || isNicknamed(line)) &&
       (!stacked || isStacked(line));
     // "Grilled chicken" with tomato and mozzarella has said what it is.
     const isCooked = termsIn(line.name).some(

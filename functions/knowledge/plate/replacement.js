@@ -29,7 +29,8 @@ function remove(part, { parts }) {
 const qualifies = ({ field, governor }) => field !== 'description' && !governor;
 
 const isMeatless = (food) =>
-  ['vegetable', 'fruit', 'sweet'].includes(food.role) || isAnyOf(food, ['cheese', 'potato']);
+  ['vegetable', 'fruit', 'sweet'].includes(food.role) ||
+  isAnyOf(food, ['cheese', 'potato', 'sweet potato']);
 
 const areStarches = (...foods) =>
   foods.every(({ kind, role }) => kind === 'ingredient' && role === 'starch');

@@ -5,7 +5,7 @@ import { headingOf } from './course.js';
 import { subjectOf } from './subject.js';
 
 /** Tells apart the dishes that go by one word. */
-export function createTwins({ find }, { savoury, sweet, namesakes, beside }) {
+export function createTwins({ find }, { savoury, sweet, asDessert, namesakes, beside }) {
   /** A leek tart has no sugar in it, and a plum pie no gravy. */
   function byFilling(mention) {
     const fillings = mention.phrase.mentions.filter((m) => m !== mention).map(({ food }) => food);
@@ -41,11 +41,25 @@ export function createTwins({ find }, { savoury, sweet, namesakes, beside }) {
     return drunk ? pair.find(isDrink) : undefined;
   }
 
+  /** "Caprese" under "Dolci" is the almond cake. Under "Cakes", a word is only a flavour. */
+  function byCourse({ food }, line) {
+    const twin = find(asDessert[food.key]);
+    if (!twin || headingOf(line)?.course !== 'dessert') return undefined;
+    const named = mentionsIn([...line.name, ...line.section]);
+    return named.every((other) => [food.key, 'dessert'].includes(other.food.key))
+      ? twin
+      : undefined;
+  }
+
   /** Points each mention in a line's name at the dish that is meant. */
   return function settleTwins(line) {
     for (const mention of mentionsIn(subjectOf(line.name).slice(0, 3))) {
       mention.food =
-        byFilling(mention) ?? byCompany(mention, line) ?? byContext(mention, line) ?? mention.food;
+        byFilling(mention) ??
+        byCompany(mention, line) ??
+        byContext(mention, line) ??
+        byCourse(mention, line) ??
+        mention.food;
     }
   };
 }

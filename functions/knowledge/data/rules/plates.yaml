@@ -85,6 +85,7 @@ takeFlavours:
   omelette: [main]
   pizza: [main]
   nachos: [main]
+  croquette: [main]
   cheesecake: [dessert, drink]
   cake: [drink]
   cupcake: [dessert, drink]
@@ -103,11 +104,18 @@ alsoFillings: [brigadeiro, beijinho, romeu e julieta, cartola, cocada, crème br
 # What a line with no dish and no title is, when its description lists at least so many foods, one
 # from each group that it `needs`, and `opensWith` the foods of those groups. A `stacked` one has
 # "double", "triple" or pounds in its name, and names nothing but toppings. In the languages of `aloneIn`, a
-# name of those foods and no other is enough.
+# name of those foods and no other is enough. A `nicknamed` one has a name of one word, and none has
+# a food that it `lacks`.
 impliedBy:
   - dish: pizza
     leastListed: 3
     opensWith: [[tomato, tomato sauce], [mozzarella]]
+  - dish: pizza
+    nicknamed: true
+    leastListed: 3
+    opensWith: [[tomato, tomato sauce], [cheese]]
+    lacks: [lettuce, mixed greens, cucumber, feta, white cheese, burrata]
+  - { dish: pizza, nicknamed: true, leastListed: 3, opensWith: [[tomato, tomato sauce]], needs: [[oregano, anchovy]], lacks: [lettuce, mixed greens, cucumber, cheese] }
   - dish: pizza
     leastListed: 3
     opensWith: [[mozzarella]]
@@ -179,6 +187,8 @@ savoury:
   foods: [onion, leek, tomato, mushroom, spinach, asparagus, zucchini, goat cheese, blue cheese]
   dishes: { tart: savoury tart, cake: fritter, mousse: pâté, pudding: pie, chocolate truffles: croquette }
 sweet: { pie: tart, meat roulade: swiss roll, buckwheat galette: tart, puree: fruit filling }
+# Among desserts, these are short for a sweet.
+asDessert: { truffle: tartufo gelato, caprese salad: torta caprese, salami: chocolate salami }
 
 # What a food `means` beside certain dishes, or a dish of a course. Almond is not here: in a latte
 # it may as well be a syrup, with cow's milk.
