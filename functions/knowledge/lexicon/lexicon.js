@@ -21,6 +21,11 @@ const OVERRULING_MARGIN = 0.5;
 
 const SHORTEST_LOAN = 4;
 
+/** Lines with the same `id` read a word alike. */
+function createContext(langs, accented, settled) {
+  return { langs, accented, settled, id: [...langs, Number(accented), Number(settled)].join('') };
+}
+
 /** Turns text into terms, the longest that the dictionary knows. */
 export function createLexicon(sources) {
   const indexOf = createDictionary(sources);
@@ -81,8 +86,7 @@ export function createLexicon(sources) {
       if (script !== 'latin' || several) langs.push(lang);
     }
     const accented = words.some((word) => word.text !== word.key && accentsOf(word.text));
-    const context = { langs: [...new Set(langs)], accented, settled: Boolean(stated) };
-    return { ...context, id: Object.values(context).join() };
+    return createContext([...new Set(langs)], accented, Boolean(stated));
   }
 
   /** The numbers in "chicken 65" and "4 formaggi" are words of their names, as in "mac + cheese". */
@@ -121,7 +125,7 @@ export function createLexicon(sources) {
     // Beside a Vietnamese dish, words too short to be borrowed are Vietnamese too: "goi tom".
     const isVietnamese = terms[0].some(({ meaning }) => meaning?.cuisine === 'vietnamese');
     if (!isVietnamese || context.langs.includes('vi')) return terms;
-    const wider = { ...context, langs: [...context.langs, 'vi'], id: `${context.id},vi` };
+    const wider = createContext([...context.langs, 'vi'], context.accented, context.settled);
     return terms.with(0, termsOf(tokens[0], wider));
   }
 

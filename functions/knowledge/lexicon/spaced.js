@@ -76,8 +76,9 @@ export function createSpacedReader(sources) {
           const lang = start.lang ?? next.lang;
           const cost = start.cost + next.cost;
           if (openings.has(form)) longer.push({ form, lang, cost });
+          if (!terms.has(form)) continue;
           const word = { text, key: form, script, lang, words: at - from + 1, asSpaced };
-          const term = terms.has(form) && readPhrase(word, context);
+          const term = readPhrase(word, context);
           if (term) steps.push({ to: at + 1, terms: [term], cost: COST.term + cost + term.cost });
         }
       }
@@ -88,10 +89,11 @@ export function createSpacedReader(sources) {
 
   return function readSpaced(tokens, context) {
     const words = tokens.map((token) => readWord(token, context));
+    const mayBeBroken = words.some(isUnlisted);
     const steps = cheapestPath(tokens.length, (from) => [
       { to: from + 1, terms: words[from].terms, cost: words[from].cost },
       ...phrasesFrom(from, tokens, words, context),
-      ...mendedFrom(from, tokens, words, context),
+      ...(mayBeBroken ? mendedFrom(from, tokens, words, context) : []),
     ]);
     const found = [];
     steps.forEach(({ to, terms }, i) => {
