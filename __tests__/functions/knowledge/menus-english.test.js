@@ -144,7 +144,7 @@ describe('English-language menus', () => {
       'Beet and leek dome',
       'Gold and chips',
       'Desserts > Carrot',
-      'Stir-fry',
+      'ko: 볶음',
       'Harbour stew',
       'Village chicken',
       'Duck éclair',

@@ -25,7 +25,7 @@ export const words = (...texts) =>
     .filter(Boolean)
     .join(' ');
 
-const isMethod = (food) => SLOT.test(food.english ?? food.key);
+export const isMethod = (food) => SLOT.test(food.english ?? food.key);
 
 /** The mention that the others of its phrase describe. */
 export function nounOf(mentions) {

@@ -9,7 +9,7 @@ import {
   isJustSauce,
   isTopping,
 } from '../catalog/kinship.js';
-import { mentionsIn, termsIn } from '../line/line.js';
+import { mentionsIn, ownPhrases, termsIn } from '../line/line.js';
 import { headFirst, isNarrowed } from '../plate/subject.js';
 
 const MAIN_FILLINGS = ['egg', 'cheese', 'cured meat', 'turkey bacon'];
@@ -80,8 +80,9 @@ const isCutOfNothing = ({ line, namedFoods }) =>
   hasCut(line.name) && namedFoods.every((food) => !isSubstantial({ food }));
 
 /** No dish is just ginger, no dessert a mushroom or a nut, and no main only "Vodka sauce". */
-function isOutOfPlace({ lead, heading, namedFoods }) {
-  if (!lead) return false;
+function isOutOfPlace({ lead, heading, namedFoods, line }) {
+  // With no other word at all, it is the garlic on a shelf.
+  if (!lead || termsIn([...ownPhrases(line), ...line.section]).length === 1) return false;
   if (lead.role === 'seasoning' && namedFoods.every(isFlavour))
     return !['drink', 'side'].includes(heading?.course);
   if (heading?.course === 'dessert')

@@ -1,6 +1,7 @@
 import { isFood } from '../catalog/catalog.js';
 import { mentionsIn, ownPhrases, termsIn } from '../line/line.js';
 import { isJustSauce } from '../catalog/kinship.js';
+import { isMethod } from './english-foods.js';
 import { hidesDish, isFigurative, isSubstantial } from './hidden-dish.js';
 
 /** A description with this many foods is the dish's list of ingredients. */
@@ -13,8 +14,6 @@ const PROSE = 3;
 const SIZE_LETTERS = /^(?:s|m|r|l|xl)$/;
 
 const IDLE = ['filler', 'vague', 'shape'];
-
-const METHOD_NAME = /dish$|-fry$|grill$/;
 
 const LONE_LETTERS = /^(?:[a-z]{1,2}|[\u00c0-\u06ff])$/;
 /** A title that is this short, or in other letters than its dishes, is a logo or a speck. */
@@ -60,11 +59,9 @@ const pairsWithNothing = ({ name, lang }) =>
         : ['and', 'with'].includes(link)),
   );
 
-/** "Stir-fry" alone does not say of what. */
+/** 볶음, "stir-fried", alone does not say of what. */
 const isOnlyAMethod = ({ dish, namedFoods, line }) =>
-  dish?.generic &&
-  namedFoods.length + mentionsIn(line.section).length <= 1 &&
-  METHOD_NAME.test(dish.english ?? dish.key);
+  dish?.generic && namedFoods.length + mentionsIn(line.section).length <= 1 && isMethod(dish);
 
 /** In "Harbour stew" or "Village chicken", the only clue to the recipe is a word that tells nothing. */
 const isNicknamed = ({ line, namedFoods, course }) =>
