@@ -24,3 +24,6 @@ export function languageOf(tag) {
   const [language] = (tag ?? '').toLowerCase().split(/[-_]/);
   return LANGUAGES.includes(language) ? language : undefined;
 }
+
+/** "Wings", but not "bass" or "hummus". */
+export const ENGLISH_PLURAL = /[^su]s$/;

@@ -1,5 +1,6 @@
 import { DEFINING, OCCASIONAL, isA, isFood } from '../catalog/catalog.js';
 import { isDish, isDrink, isFlesh, isKindOf } from '../catalog/kinship.js';
+import { ENGLISH_PLURAL } from '../languages.js';
 import { SLOT, foodsOfPhrase, nounOf, words } from './english-foods.js';
 import { listOf } from './wording.js';
 
@@ -17,7 +18,7 @@ const says = (text, part) => text.toLowerCase().includes(part.toLowerCase());
 const isFlavouring = ({ role }) => ['sauce', 'liquid', 'fat', 'seasoning', 'sweet'].includes(role);
 
 /** Nobody says "tapioca pearls milk" or "mayonnaise salad". */
-const fitsInFront = ({ food, name }) => food.role !== 'sauce' && !/[^su]s$/.test(name);
+const fitsInFront = ({ food, name }) => food.role !== 'sauce' && !ENGLISH_PLURAL.test(name);
 
 const nounsLast = (a, b) => Boolean(a.noun) - Boolean(b.noun);
 

@@ -9,6 +9,7 @@ import {
   isJustSauce,
   isTopping,
 } from '../catalog/kinship.js';
+import { ENGLISH_PLURAL } from '../languages.js';
 import { mentionsIn, ownPhrases, termsIn } from '../line/line.js';
 import { headFirst, isNarrowed } from '../plate/subject.js';
 
@@ -27,8 +28,6 @@ const SPREADS = ['mayonnaise', 'aioli', 'ketchup'];
 
 const SAUCE_WORD =
   /(?:sauce|dressing|vinaigrette|mayo|mayonnaise|aioli|salsa|gravy|chutney|relish)$/;
-
-const PLURAL = /[^su]s$/;
 
 export const isSubstantial = ({ food }) =>
   isDish(food) ||
@@ -147,7 +146,7 @@ function endsInCoinage({ line, course }) {
   const head = headOf(line.name);
   const { meaning, text } = termsIn(head).findLast(isPartOfName) ?? {};
   if (line.lang !== 'en' || !meaning || meaning.key === 'grade') return false;
-  if (['filler', 'size'].includes(meaning.kind) && PLURAL.test(text)) return true;
+  if (['filler', 'size'].includes(meaning.kind) && ENGLISH_PLURAL.test(text)) return true;
   if (course === 'drink' || isSpelledOut(line)) return false;
   const isIdle = ['filler', 'cuisine'].includes(meaning.kind) || meaning.key === 'menu';
   return isIdle && mentionsIn(head).length > 0;

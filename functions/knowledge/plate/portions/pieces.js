@@ -1,5 +1,6 @@
 import { isA, isAnyOf, isFood } from '../../catalog/catalog.js';
 import { gramsOf, isDish } from '../../catalog/kinship.js';
+import { ENGLISH_PLURAL } from '../../languages.js';
 import { entryFor, lastWord, ownParts, proteinOf } from './weights.js';
 
 /** More of a main than this are small ones. */
@@ -9,7 +10,7 @@ const ONE_SLICE = /\b(?:slice|rasher)$/;
 
 const stemOf = ({ text = '' }) => lastWord(text).replace(/s$/, '');
 
-export const isPlural = ({ lang, text }) => lang === 'en' && /[^su]s$/.test(text);
+export const isPlural = ({ lang, text }) => lang === 'en' && ENGLISH_PLURAL.test(text);
 
 /** The end of "Boneless wings, 6 wings". */
 export const countsAgain = ({ count, terms }, subject) =>

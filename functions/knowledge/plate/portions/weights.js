@@ -1,6 +1,7 @@
 import { OCCASIONAL, isA } from '../../catalog/catalog.js';
 import { isBread, isDish } from '../../catalog/kinship.js';
 import { memoize } from '../../memoize.js';
+import { OF_ITS_KIND } from '../cooking.js';
 
 const [LEAST_FACTOR, GREATEST_FACTOR] = [0.1, 8];
 
@@ -17,7 +18,7 @@ export function unweigh(parts) {
 
 /** Foods that a line does not name, but that its plate must have. They give only low warnings. */
 export const unnamedParts = ({ partsOfRule }, rule) =>
-  partsOfRule(rule, 'dishes of this kind').map((part) => ({ ...part, standing: OCCASIONAL }));
+  partsOfRule(rule, OF_ITS_KIND).map((part) => ({ ...part, standing: OCCASIONAL }));
 
 export const isPizza = (dish) =>
   Boolean(dish) && (isA(dish, 'pizza') || dish.key.includes('pizza'));
