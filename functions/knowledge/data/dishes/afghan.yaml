@@ -18,6 +18,7 @@ dishes:
     english: Afghan beef dumplings with yogurt
     defining: dumpling wrapper 100, ground beef 95
     usual: onion 65, garlic yogurt 75, split pea 32, tomato sauce 45, vegetable oil 9
+    main: ground beef
     names: { ar: منتو }
   ashak:
     course: main
@@ -26,6 +27,7 @@ dishes:
     english: Afghan leek dumplings
     defining: dumpling wrapper 100, leek 110
     usual: garlic yogurt 80, ground beef 45, tomato sauce 50, vegetable oil 10
+    main: ground beef
     names: { en: aushak }
   bolani:
     course: starter

@@ -43,6 +43,7 @@ dishes:
     defining: egg 105, potato 190
     usual: sausage 55, cheddar 38, bell pepper 28, onion 28, vegetable oil 20, pan spray 0.3
     occasional: country gravy, toast
+    main: sausage
     names: { en: breakfast bowl | breakfast hash | farmer's skillet | farmers skillet | country skillet | western skillet | meat lovers skillet | veggie skillet }
 
   corned beef hash:
@@ -63,11 +64,13 @@ dishes:
     defining: english muffin 62, pork sausage 52
     usual: american cheese 16, butter 5
     occasional: egg
+    main: pork sausage
 
   sausage biscuit:
     course: main
     defining: buttermilk biscuit 78, pork sausage 50
     occasional: egg, american cheese
+    main: pork sausage
     names: { en: biscuit sandwich }
 
   chicken biscuit:
@@ -208,6 +211,7 @@ dishes:
     method: baked
     defining: egg 105
     usual: bread 52, milk 75, cheddar 38, sausage 48, pan spray 0.3
+    main: sausage
     names: { en: strata | egg bake }
 
   creamed chipped beef:
@@ -244,6 +248,7 @@ dishes:
   sausage and egg biscuit:
     like: sausage biscuit
     defining: egg 55, buttermilk biscuit 85, pork sausage 55
+    main: pork sausage
     names: { en: egg and sausage biscuit | sausage egg biscuit }
 
   egg and cheese wrap:

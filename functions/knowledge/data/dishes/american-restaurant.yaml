@@ -622,6 +622,7 @@ dishes:
   sausage and egg muffin:
     like: sausage muffin
     defining: egg 52
+    main: pork sausage
 
   shrimp parmesan:
     like: chicken parmesan
@@ -704,12 +705,14 @@ dishes:
     defining: sweet yeast dough 85, ground beef 65
     usual: cabbage 50, onion 18
     occasional: cheese
+    main: ground beef
 
   sausage kolache:
     course: snack
     method: baked
     defining: sweet yeast dough 62, kielbasa 45
     usual: cheddar 10
+    main: kielbasa
     names: { en: klobasnek }
 
   kishka:
@@ -731,6 +734,7 @@ dishes:
     defining: spaghetti 190, beef stock 300
     usual: beef 90, egg 50, soy sauce 14
     occasional: worcestershire sauce, shrimp
+    main: beef
     names: { en: yat gaw mein }
 
   chicken chesapeake:

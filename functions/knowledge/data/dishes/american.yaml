@@ -208,6 +208,7 @@ dishes:
     defining: frankfurter 85
     usual: puff pastry 65
     occasional: mustard
+    main: frankfurter
     names: { de: würstchen im schlafrock, ru: сосиска в тесте }
 
   appetizer sampler:
@@ -222,6 +223,7 @@ dishes:
     pieces: 3
     defining: flour tortilla 100
     usual: chicken 70, black bean 35, corn 30, monterey jack 45, spinach 15, vegetable oil 22, ranch dressing 40
+    main: chicken
     names: { en: tex mex egg rolls | southwestern egg rolls | southwestern eggrolls | southwest eggrolls }
 
   toasted ravioli:
@@ -316,6 +318,7 @@ dishes:
     defining: chicken 80, white bean 90
     usual: chicken stock 160, green chili 20, onion 20, sour cream 25, salt 1.5, soup base 1
     occasional: wheat flour
+    main: chicken
     names: { en: chicken chili }
 
   cincinnati chili:
@@ -1051,6 +1054,7 @@ dishes:
   deep dish pizza:
     like: pizza
     usual: mozzarella 140, tomato sauce 140, butter 18, italian sausage 45
+    main: italian sausage
     names: { en: chicago pizza | pan pizza | detroit style pizza | stuffed crust pizza | pan crust | deep pan | stuffed crust | deep pan pizza }
 
   stromboli:
@@ -1112,6 +1116,7 @@ dishes:
     method: baked
     defining: soft pretzel 70, frankfurter 50
     occasional: cheese
+    main: frankfurter
     names: { en: pretzel dogs }
 
   lobster mac and cheese:
@@ -1202,6 +1207,7 @@ dishes:
     pieces: 5
     defining: pork sausage 65, cheddar 36, wheat flour 28
     usual: milk 12
+    main: pork sausage
 
   bacon-wrapped dates:
     course: starter

@@ -7,6 +7,7 @@ dishes:
     defining: ground beef 85, shortcrust pastry 60, puff pastry 35
     usual: gravy 60, onion 15, ketchup 15
     occasional: yeast extract, worcestershire sauce
+    main: ground beef
     names: { en: meat pie | mince and cheese pie }
 
   aussie burger:
@@ -28,6 +29,7 @@ dishes:
     method: grilled
     defining: beef sausage 75, bread 36
     usual: onion 30, ketchup 14
+    main: beef sausage
 
   corn fritters:
     course: main

@@ -42,6 +42,7 @@ dishes:
     english: Tyrolean potato and meat hash
     defining: potato 250
     usual: beef 85, speck 28, onion 42, egg 52, butter 17
+    main: beef
     names: { de: gröstl }
 
   speckknödel:

@@ -64,6 +64,7 @@ dishes:
     english: rice with dried beef
     defining: rice 270, beef 95
     usual: jerky 22, sofrito 55, kielbasa 28, salt 0.5
+    main: beef
     names: { pt: carreteiro | maria isabel | arroz maria isabel | maria izabel }
 
   galinhada:
@@ -276,6 +277,7 @@ dishes:
     defining: chicken 85, mayonnaise 42
     usual: carrot 32, corn 20, apple 22, raisin 10, potato chips 16
     occasional: celery, cream
+    main: chicken
     names: { pt: salpicão de frango | salpicão }
 
   fried cassava:
@@ -453,6 +455,7 @@ dishes:
     defining: baguette 65, mozzarella 55
     usual: roast beef 65, tomato 32, pickle 12
     occasional: ham
+    main: roast beef
     names: { pt: bauruzinho }
 
   beirute:
@@ -462,6 +465,7 @@ dishes:
     defining: pita 85
     usual: roast beef 90, mozzarella 50, egg 50, tomato 35, lettuce 18, mayonnaise 20
     occasional: ham
+    main: roast beef
 
   cachorro-quente:
     like: hot dog
@@ -737,6 +741,7 @@ dishes:
     defining: cassava 110, breading 24
     usual: beef 40, vegetable oil 15, salt 0.5
     occasional: cream cheese
+    main: beef
     names: { pt: bolinho de mandioca | bolinho de macaxeira }
 
   torta de frango:
@@ -872,6 +877,7 @@ dishes:
     defining: rice 190, pinto bean 100
     usual: egg 55, pork sausage 50, bacon 20, collard greens 25, vegetable oil 8, salt 1
     occasional: cheese
+    main: pork sausage
     names: { pt: mexido mineiro }
 
   arroz de cuxá:

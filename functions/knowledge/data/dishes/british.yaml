@@ -142,6 +142,7 @@ dishes:
     defining: ground beef 95, shortcrust pastry 100, mashed potatoes 220
     usual: parsley sauce 95
     occasional: eel
+    main: ground beef
 
   cheese and onion pie:
     course: main
@@ -163,12 +164,14 @@ dishes:
     method: baked
     defining: mutton 70, wheat flour 48
     usual: lard 20, water 24, breadcrumbs 6, salt 1
+    main: mutton
 
   cornish pasty:
     course: main
     method: baked
     defining: shortcrust pastry 125, beef 65
     usual: potato 60, rutabaga 32, onion 22
+    main: beef
     names: { en: pasty | steak slice | bridie | pastie | oggie | bedfordshire clanger }
 
   sausage roll:
@@ -177,6 +180,7 @@ dishes:
     defining: puff pastry 62, pork sausage 62
     usual: breadcrumbs 5
     occasional: mustard, soy protein
+    main: pork sausage
     names: { fr: friand, nl: saucijzenbroodje | worstenbroodje, bg: кренвиршка | кренвиршки, vi: pateso | bánh pateso | pate chaud | patê sô }
 
   scotch egg:
@@ -185,6 +189,7 @@ dishes:
     defining: egg 55, pork sausage 75, breading 26
     usual: vegetable oil 11
     occasional: mustard
+    main: pork sausage
     names: { pt: bolovo, en: nargis kebab | nargisi kofta, ja: スコッチエッグ, cs: pštrosí vejce, nl: vogelnestje, de: schottische eier, zh: 苏格兰蛋, ru: шотландское яйцо | яйцо по-шотландски }
 
   sunday roast:
@@ -818,6 +823,7 @@ dishes:
     defining: potato 260, onion 60
     usual: beef 90, beef tallow 14, beef stock 70
     occasional: butter, cracker
+    main: beef
     names: { en: panackelty }
 
   rumbledethumps:

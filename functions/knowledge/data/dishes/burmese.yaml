@@ -38,6 +38,7 @@ dishes:
     defining: rice noodles 230
     usual: chicken 80, chickpea flour 14, egg 28, onion 22, vegetable oil 17, fish sauce 9
     occasional: kamaboko
+    main: chicken
   burmese curry:
     course: main
     method: stewed

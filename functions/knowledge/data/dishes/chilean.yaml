@@ -68,6 +68,7 @@ dishes:
     english: potato and squash hash
     defining: potato 190, pumpkin 110
     usual: ground beef 90, corn 32, onion 32, egg 52, vegetable oil 13, salt 2
+    main: ground beef
 
   curanto:
     course: main
@@ -108,6 +109,7 @@ dishes:
     english: Bolivian juicy empanada
     defining: empanada dough 80
     usual: beef 50, potato 32, pea 10, beef stock 32, gelatin 1, egg 12, sugar 5
+    main: beef
     names: { es: salteñas }
 
   sopa de maní:

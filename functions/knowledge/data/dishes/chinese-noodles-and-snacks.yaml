@@ -220,6 +220,7 @@ dishes:
     defining: wheat noodles 280, beef stock 400, beef shank 45
     usual: daikon 35, chili oil 10, cilantro 5
     occasional: soy sauce, sesame
+    main: beef shank
     names: { en: lanzhou lamian | lamian | hand-pulled noodles, zh: 兰州拉面 | 兰州牛肉面 | 牛肉拉面 }
   braised beef noodle soup:
     course: main
@@ -235,6 +236,7 @@ dishes:
     defining: wheat noodles 270, yellow bean paste 28
     usual: ground pork 65, sweet bean sauce 15, cucumber 45, bean sprouts 25, vegetable oil 16
     occasional: sesame oil, egg, celery
+    main: ground pork
     names: { en: zha jiang mian | zhajiangmian, zh: 炸酱面 | 杂酱面 | 炸酱, ja: ジャージャー麺 | ジャージャー }
   hot dry noodles:
     course: main
@@ -282,6 +284,7 @@ dishes:
     method: boiled
     defining: wheat noodles 270
     usual: mutton 55, water 380, tofu skin 15, kombu 10, glass noodles 25, quail egg 10, sesame oil 3, salt 4
+    main: mutton
     names: { zh: 烩面 | 羊肉烩面 }
   braised noodles with green beans:
     course: main

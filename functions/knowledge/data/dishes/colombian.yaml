@@ -90,6 +90,7 @@ dishes:
     defining: arepa dough 105
     usual: beef 50, potato 55, sofrito 22, vegetable oil 20
     occasional: wheat flour
+    main: beef
     names: { es: empanadas vallunas }
 
   carimañola:
@@ -100,6 +101,7 @@ dishes:
     defining: cassava 135
     usual: ground beef 48, sofrito 16, vegetable oil 16, salt 1
     occasional: cheese, egg
+    main: ground beef
     names: { es: alcapurria }
 
   aborrajado:

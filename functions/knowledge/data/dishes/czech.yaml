@@ -153,6 +153,7 @@ dishes:
     english: fried bread with spicy meat
     defining: rye bread 75
     usual: pork 75, bell pepper 32, onion 24, ketchup 22, edam 20, vegetable oil 17
+    main: pork
     names: { cs: ďábelská směs | topinka s masovou směsí | ďábelská topinka }
 
   čočka na kyselo:
@@ -340,6 +341,7 @@ dishes:
     english: Czech rice with pork and cheese
     defining: rice 260, pork 85
     usual: vegetable 65, edam 28, vegetable oil 13, pickle 28, salt 1.5
+    main: pork
     names: { cs: srbské rizoto | české rizoto }
 
   hrachová kaše:

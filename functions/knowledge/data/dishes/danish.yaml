@@ -40,6 +40,7 @@ dishes:
     english: chicken and asparagus tartlets
     defining: puff pastry 42
     usual: chicken 65, asparagus 35, bechamel 90
+    main: chicken
 
   pariserbøf:
     course: main

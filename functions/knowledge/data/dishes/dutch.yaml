@@ -399,6 +399,7 @@ dishes:
     defining: chicken stock 300, chicken 65
     usual: egg 50, bean sprouts 35, potato chips 12, rice vermicelli 20, sweet soy sauce 8, celery 3
     occasional: shrimp paste
+    main: chicken
     names: { nl: saoto soep | saotosoep }
 
   heri heri:

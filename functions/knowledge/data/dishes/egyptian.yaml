@@ -55,6 +55,7 @@ dishes:
     defining: penne 190, milk 150
     usual: ground beef 75, wheat flour 15, butter 17, tomato sauce 40, egg 14, salt 2
     occasional: cheese
+    main: ground beef
     names: { ar: مكرونة بشاميل | مكرونة بالبشاميل | نجرسكو }
   alexandrian liver:
     course: main
@@ -126,6 +127,7 @@ dishes:
     defining: filo pastry 90, ground beef 90
     usual: ghee 18, milk 40, egg 20, onion 25
     occasional: cheese
+    main: ground beef
     names: { ar: جلاش باللحمة | جلاش لحمة | رقاق باللحمة }
 
   belila:

@@ -74,6 +74,7 @@ dishes:
     defining: pork 75, shortcrust pastry 50
     usual: chicken liver 18, egg 8, gelatin 1, pistachio 4
     occasional: foie gras
+    main: pork
     names: { fr: pâté croûte | pâté lorrain }
 
   rillettes:

@@ -412,6 +412,7 @@ dishes:
     defining: pork 85, gelatin 4
     usual: beef stock 105, carrot 14, vinegar 4
     occasional: egg, mustard
+    main: pork
     names: { en: jellied meat | piftie | kholodets, de: sulz | bratensülze | bratensulz | tellersulz, pl: galareta | zimne nóżki, cs: sulc | huspenina, ru: холодец | студень | заливное, uk: холодець, bg: пача, fr: potjevleesch | potjevlesch, he: רגל קרושה, el: πηχτή }
 
   kartoffelsuppe:

@@ -324,6 +324,7 @@ dishes:
     defining: chicken stock 240, egg 36, lemon juice 18
     usual: chicken 48, rice 45, salt 1
     occasional: orzo
+    main: chicken
     names: { en: greek lemon chicken soup, el: αυγολέμονο | κοτόσουπα }
 
   youvarlakia:

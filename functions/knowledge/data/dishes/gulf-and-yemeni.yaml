@@ -60,6 +60,7 @@ dishes:
     english: crushed wheat with yogurt
     defining: wheat 60
     usual: yogurt 100, chicken 50, onion 30, ghee 13, water 150, salt 2.4
+    main: chicken
     names: { ar: جريش }
   saleeg:
     course: main

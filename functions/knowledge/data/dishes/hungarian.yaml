@@ -17,6 +17,7 @@ dishes:
     defining: beef chuck 70, paprika 4
     usual: potato 75, onion 38, carrot 24, beef stock 190, lard 8, salt 0.5, wheat flour 5
     occasional: egg noodles
+    main: beef chuck
     names: { en: gulyás | gulyásleves, de: gulaschsuppe, nl: goulashsoep, pl: zupa gulaszowa, cs: gulášová polévka | gulášovka, uk: бограч, sv: gulaschsoppa }
 
   szeged goulash:
@@ -66,6 +67,7 @@ dishes:
     english: meat-filled pancakes
     defining: crepe batter 85, veal 80
     usual: sour cream 50, onion 24, paprika 3, wheat flour 5, lard 7, salt 1.5
+    main: veal
 
   töltött káposzta:
     course: main

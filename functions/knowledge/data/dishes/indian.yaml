@@ -595,6 +595,7 @@ dishes:
     english: naan stuffed with minced lamb
     defining: ground lamb 45
     usual: masala spices 2
+    main: ground lamb
     names: { en: keema nan, hi: कीमा नान }
   kulcha:
     course: side
@@ -1350,4 +1351,5 @@ dishes:
     defining: atta dough 100, egg 55
     usual: ground lamb 40, onion 25, vegetable oil 18
     occasional: ghee
+    main: ground lamb
     names: { hi: मुगलई पराठा }

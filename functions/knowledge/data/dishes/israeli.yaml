@@ -77,6 +77,7 @@ dishes:
     english: semolina dumplings in beet broth
     defining: semolina 65, ground beef 65
     usual: beet 70, chicken stock 300, onion 25, celery 14, lemon juice 10, vegetable oil 8
+    main: ground beef
     names: { he: מרק קובה | קובה סלק | קובה חמוסטה }
   cholent:
     course: main

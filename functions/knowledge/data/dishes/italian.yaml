@@ -618,6 +618,7 @@ dishes:
     english: meat-filled pasta
     defining: egg pasta dough 160
     usual: veal 45, pork 32, parmesan 18, butter 22, sage 1
+    main: veal
     names: { it: agnolotti del plin | plin | casoncelli | tordelli }
 
   tortelli di zucca:
@@ -1912,6 +1913,7 @@ dishes:
     defining: zucchini 220
     usual: ground meat 90, breadcrumbs 20, egg 20, parmesan 15, olive oil 10
     occasional: mortadella, canned tuna
+    main: ground meat
     names: { it: zucchini ripieni }
 
   spiedini alla romagnola:

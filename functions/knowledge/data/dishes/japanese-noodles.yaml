@@ -45,6 +45,7 @@ dishes:
     defining: ramen noodles 230, tahini 26
     usual: chicken stock 340, ground pork 60, chili oil 12, soy sauce 18, doubanjiang 6, bok choy 35
     occasional: soy milk, dried shrimp, cashew, peanut, egg
+    main: ground pork
     names: { en: tan tan men | tantan ramen | tan tan ramen | tan tan | tan tan soup, ja: 担々麺 | 担担麺 | 坦々麺 | タンタンメン, ko: 탄탄멘 | 탄탄면, th: ทันทันเมน }
   tsukemen:
     like: ramen
@@ -58,6 +59,7 @@ dishes:
     english: brothless ramen
     defining: ramen noodles 280
     usual: shoyu tare 28, ground pork 60, egg yolk 17, lard 10, sesame oil 5, scallion 16, bonito flakes 2, nori 1
+    main: ground pork
     names: { en: abura soba | mazemen, ja: まぜそば | 油そば | 台湾まぜそば, ko: 마제소바 | 마제우동 | 아부라소바 }
   tanmen:
     course: main
@@ -149,6 +151,7 @@ dishes:
     like: udon soup
     defining: japanese curry sauce 160
     usual: udon broth 210, pork 40
+    main: pork
     names: { ja: カレーうどん | カレー南蛮, ko: 카레우동 }
   nabeyaki udon:
     like: udon soup

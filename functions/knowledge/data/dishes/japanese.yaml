@@ -261,6 +261,7 @@ dishes:
     defining: ground chicken 90
     usual: yakitori tare 14, egg 10, panko 5, scallion 6
     occasional: cartilage, sesame
+    main: ground chicken
     names: { ja: つくね | ツクネ, ko: 츠쿠네 }
   tebasaki:
     course: starter
@@ -383,6 +384,7 @@ dishes:
     english: braised pork slices
     defining: pork belly 80
     usual: soy sauce 10, mirin 6, sugar 3, sake 4
+    main: pork belly
     names: { en: chashu pork, ja: チャーシュー | 焼豚 | 叉焼, ko: 차슈, th: ชาชู }
   niku dofu:
     course: starter
@@ -836,6 +838,7 @@ dishes:
     english: minced chicken rice bowl
     defining: short-grain rice 250, ground chicken 85
     usual: egg 50, japanese simmering sauce 35
+    main: ground chicken
     names: { ja: そぼろ丼 | 三色丼 | そぼろご飯 | 二色丼, ko: 소보로덮밥 | 소보로동 }
   tenshinhan:
     course: main
@@ -876,6 +879,7 @@ dishes:
     defining: short-grain rice 250, beef 75
     usual: onion 70, mushroom 25, beef stock 110, tomato paste 18, wheat flour 11, butter 12, red wine 15, worcestershire sauce 6
     occasional: soy sauce
+    main: beef
     names: { ja: ハヤシライス | ハヤシ | ハッシュドビーフ, ko: 하이라이스 | 하야시라이스 | 하이스 }
   omurice:
     course: main
@@ -884,6 +888,7 @@ dishes:
     defining: egg 120, short-grain rice 220
     usual: chicken 45, onion 30, ketchup 42, butter 14, milk 14, vegetable oil 6
     occasional: wheat flour, soy sauce
+    main: chicken
     names: { en: omu rice, zh: 蛋包饭, ja: オムライス | オム | ハントンライス, ko: 오므라이스, th: ข้าวห่อไข่ | ออมไรซ์ }
   doria:
     course: main
@@ -899,6 +904,7 @@ dishes:
     course: main
     defining: short-grain rice 230, ground beef 85
     usual: lettuce 35, tomato 55, cheese 25, ketchup 14, chili powder 2, soy sauce 4
+    main: ground beef
     names: { ja: タコライス }
   naporitan:
     course: main

@@ -256,6 +256,7 @@ dishes:
     defining: dumpling wrapper 80, ground lamb 65, yogurt 210
     usual: garlic 4, ghee 8, cornstarch 6, pine nut 5, salt 2
     occasional: egg
+    main: ground lamb
     names: { ar: شيش برك | ششبرك | باشا وعساكره | باشا وعساكرو }
   kousa mahshi:
     course: main

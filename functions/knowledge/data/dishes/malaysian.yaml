@@ -134,6 +134,7 @@ dishes:
     defining: wheat noodles 230
     usual: anchovy kelp stock 320, ground pork 50, dried anchovy 14, shiitake 18, leafy greens 35, soy sauce 10
     occasional: egg
+    main: ground pork
     names: { en: ban mee, ms: pan mee | mee hoon kueh | mee hoon kuih | mihun kuih, zh: 面粉粿 }
   wantan mee:
     course: main
@@ -533,6 +534,7 @@ dishes:
     english: Sarawak tossed noodles
     defining: egg noodles 200
     usual: ground pork 45, char siu 35, lard 14, fish sauce 6, soy sauce 6, fried onion 5
+    main: ground pork
     names: { ms: mee kolok | mi kolok | mee kampua | kampua | mi kampua | sang nyuk mee | sang nyuk mian, zh: 哥罗面 | 干捞面, id: mie kolok }
   lemang:
     course: side
@@ -680,6 +682,7 @@ dishes:
     english: omelette parcel
     defining: egg 110
     usual: ground chicken 55, vegetable 50, oyster sauce 8, ketchup 15, vegetable oil 14
+    main: ground chicken
     names: { ms: telur bungkus | telur bistik, id: telor bungkus | telor bistik }
   half-boiled eggs:
     course: side

@@ -114,6 +114,7 @@ dishes:
     english: pork and cheese tortilla
     defining: flour tortilla 75, oaxaca cheese 60, pork shoulder 95
     usual: adobo marinade 15, pineapple 24
+    main: pork shoulder
     names: { es: mulita | taco árabe | tacos árabes }
 
   enchiladas:
@@ -182,6 +183,7 @@ dishes:
     english: shredded beef with egg
     defining: beef 85
     usual: egg 105, pico de gallo 65, vegetable oil 12, flour tortilla 70
+    main: beef
     names: { es: machacado con huevo | machaca | aporreadillo }
 
   molletes:
@@ -220,6 +222,7 @@ dishes:
     english: thick corn cakes with toppings
     defining: masa dough 115
     usual: refried beans 55, chicken 55, queso fresco 20, sour cream 20, lettuce 18, salsa roja 26, vegetable oil 9
+    main: chicken
     names: { es: sope | memelas | picaditas | chalupas poblanas | sopecitos | sopesitos }
 
   gorditas:
@@ -230,6 +233,7 @@ dishes:
     defining: masa dough 150
     usual: pork 80, refried beans 45, queso fresco 24, salsa verde 28, vegetable oil 11
     occasional: wheat flour
+    main: pork
     names: { es: gordita }
 
   huarache:
@@ -238,6 +242,7 @@ dishes:
     english: oval corn cake with toppings
     defining: masa dough 160
     usual: refried beans 65, beef 90, queso fresco 26, cactus 35, salsa verde 40, vegetable oil 10
+    main: beef
     names: { es: tlacoyo }
 
   tlayuda:
@@ -246,6 +251,7 @@ dishes:
     english: Oaxacan crisp tortilla
     defining: corn tortilla 115, refried beans 100, oaxaca cheese 80
     usual: beef 80, avocado 45, cabbage 35, lard 11
+    main: beef
 
   panuchos:
     course: starter
@@ -254,6 +260,7 @@ dishes:
     english: bean-filled tortillas
     defining: corn tortilla 85
     usual: refried beans 55, turkey 70, pickled onion 26, avocado 28, vegetable oil 15
+    main: turkey
     names: { es: salbutes }
 
   tamales:
@@ -287,6 +294,7 @@ dishes:
     english: Puebla cutlet sandwich
     defining: bread roll 110, sesame 4
     usual: pork loin 85, breading 28, oaxaca cheese 55, avocado 45, chipotle 7, vegetable oil 14
+    main: pork loin
 
   chile relleno:
     course: main
@@ -453,6 +461,7 @@ dishes:
     defining: chicken stock 230, tortilla chips 24
     usual: tomato 65, chicken 45, avocado 26, queso fresco 16, ancho 3, salt 1, soup base 1
     occasional: sour cream, wheat flour
+    main: chicken
     names: { en: chicken tortilla soup | chicken enchilada soup, es: sopa de tortilla | sopa azteca | sopa tarasca }
 
   sopa de lima:

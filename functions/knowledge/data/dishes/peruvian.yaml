@@ -107,6 +107,7 @@ dishes:
     english: fried stuffed potato
     defining: potato 175
     usual: ground beef 58, onion 24, egg 24, wheat flour 9, raisin 6, vegetable oil 17, salt 0.5
+    main: ground beef
 
   anticuchos:
     course: starter
@@ -289,6 +290,7 @@ dishes:
     english: coriander chicken soup
     defining: chicken 75, rice 70, cilantro 12
     usual: chicken stock 240, pea 18, carrot 18, salt 1.5
+    main: chicken
 
   cau cau:
     course: main
@@ -322,6 +324,7 @@ dishes:
     defining: avocado 130
     usual: chicken 55, mayonnaise 28, vegetable 30
     occasional: canned tuna, shrimp
+    main: chicken
     names: { es: palta reina | palta a la reina | aguacate relleno }
   aeropuerto:
     course: main

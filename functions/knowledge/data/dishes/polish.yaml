@@ -68,6 +68,7 @@ dishes:
     defining: potato 260
     usual: potato starch 26, ground pork 85, onion 26, bacon 20
     occasional: egg, wheat flour, sour cream
+    main: ground pork
     names: { en: cepelinai, pl: kartacze | cepeliny | pyza | pyzy, ru: цеппелины }
 
   bigos:
@@ -453,6 +454,7 @@ dishes:
     defining: bread roll 130, cabbage 70
     usual: creamy garlic sauce 35, tomato 30, cucumber 30, fried onion 10, chicken 70
     occasional: cheese, corn
+    main: chicken
     names: { pl: knysza }
 
   wodzionka:

@@ -160,6 +160,7 @@ dishes:
     defining: potato 200
     usual: ground meat 70, egg 24, wheat flour 20, onion 22, vegetable oil 17, salt 1
     occasional: mushroom, sour cream
+    main: ground meat
     names: { ru: зразы | колдуны, uk: зрази | картопляники }
 
   makarony po-flotski:
@@ -245,6 +246,7 @@ dishes:
     defining: pizza dough 75, ground meat 52
     usual: onion 17, vegetable oil 15, milk 10
     occasional: egg
+    main: ground meat
     names: { ru: беляш | беляши }
 
   syrniki:
@@ -397,6 +399,7 @@ dishes:
     defining: mayonnaise 45
     usual: beef 60, egg 45, cheese 30, onion 20, potato 40
     occasional: walnut
+    main: beef
     names: { ru: мужской каприз | салат купеческий | салат министерский | гнездо глухаря | салат нежность | дамский каприз | салат обжорка | салат ташкент | салат подсолнух | белая берёза | русская красавица | салат охотничий | салат царский | салат боярский | грибная поляна | красная шапочка }
 
   pomegranate bracelet salad:
@@ -530,6 +533,7 @@ dishes:
     defining: rye flour 50, egg 45
     usual: ground meat 60, milk 30, butter 8
     occasional: mushroom, cabbage
+    main: ground meat
     names: { ru: перепечи }
 
   gubadiya:

@@ -328,6 +328,7 @@ dishes:
     english: meat-filled potato ball
     defining: potato 115, breading 28
     usual: ground meat 42, aioli 16, brava sauce 20, vegetable oil 14
+    main: ground meat
     names: { es: bomba de la barceloneta | bombas | bolas picantes | bola picante | patatas bomba }
 
   solomillo al whisky:
@@ -791,6 +792,7 @@ dishes:
     defining: bread roll 115
     usual: chicken 70, ham 32, cheese 32, lettuce 20, tomato 32, mayonnaise 24
     occasional: egg
+    main: chicken
 
   sándwich vegetal:
     course: main

@@ -9,6 +9,7 @@ dishes:
     defining: rice 220, pork belly 85
     usual: red braising sauce 32, fried onion 6, egg 28
     occasional: peanut butter, dried shrimp
+    main: pork belly
     names: { en: braised pork rice, zh: 卤肉饭 | 鲁肉饭 | 肉燥饭 | 焢肉饭 | 爌肉饭, ja: ルーローハン | 魯肉飯 }
   three cup chicken:
     course: main

@@ -977,6 +977,7 @@ dishes:
     english: stuffed omelette
     defining: egg 110
     usual: ground pork 70, tomato 40, onion 25, thai stir-fry sauce 14, vegetable oil 16
+    main: ground pork
     names: { th: ไข่ยัดไส้, en: kai yad sai | kai yat sai }
   khai krata:
     course: main

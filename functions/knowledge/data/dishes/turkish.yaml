@@ -224,6 +224,7 @@ dishes:
     english: tiny dumplings with garlic yogurt
     defining: dumpling wrapper 130, ground beef 65, garlic yogurt 130
     usual: egg 14, onion 22, butter 16, tomato paste 7
+    main: ground beef
     names: { en: manti, tr: mantı | kayseri mantısı | hıngel | yüksük çorbası | haluj, ar: يغمش | فرموزا }
   simit:
     course: snack
@@ -322,6 +323,7 @@ dishes:
     english: eggplant stuffed with minced meat
     defining: eggplant 200, ground beef 85
     usual: tomato 60, onion 35, green chili 16, vegetable oil 24, salt 2
+    main: ground beef
     names: { tr: karnıyarık | musakka | patlıcan musakka }
   dolma:
     course: starter
@@ -339,6 +341,7 @@ dishes:
     defining: bell pepper 150, rice 100
     usual: ground beef 55, onion 30, tomato 40, olive oil 14, yogurt 45, salt 2
     occasional: pine nut
+    main: ground beef
     names: { tr: biber dolması | kuru dolma }
   kuru fasulye:
     course: main

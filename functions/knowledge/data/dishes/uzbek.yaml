@@ -59,6 +59,7 @@ dishes:
     english: small dumplings in broth
     defining: dumpling wrapper 70, ground beef 60
     usual: beef stock 260, onion 25, sour cream 18, egg 6
+    main: ground beef
     names: { en: dushbara, ru: чучвара | дюшбара }
   beshbarmak:
     course: main

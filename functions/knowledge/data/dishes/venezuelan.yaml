@@ -62,6 +62,7 @@ dishes:
     english: fried plantain sandwich
     defining: plantain 180
     usual: beef 95, queso fresco 38, lettuce 20, mayonnaise 22, vegetable oil 24, salt 1
+    main: beef
     names: { es: patacón maracucho | jibarito }
 
   golfeado:

@@ -319,6 +319,7 @@ dishes:
     defining: rice noodles 200
     usual: ground pork 50, wood ear 14, vietnamese pork sausage 35, fried onion 7, nuoc cham 60, vegetable oil 6
     occasional: egg, soy sauce
+    main: ground pork
     names: { vi: bánh cuốn | bánh ướt | bánh mướt, th: ปากหม้อญวน }
   banh beo:
     course: starter
