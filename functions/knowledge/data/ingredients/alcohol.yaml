@@ -21,7 +21,6 @@ beer:
 lager:
   is: beer
   usda: 93101000
-  nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia | cruzcampo | cusqueña | desperados | coronita, fr: bière blonde, it: birra bionda | birra chiara | ichnusa | menabrea | forst | poretti | raffo | birra messina | ceres | tennent's | baladin | bionda media | bionda piccola | chiara media | chiara piccola | bionda alla spina, de: pils | helles | kellerbier | zwickl | export | exportbier | krombacher | augustiner | bitburger | warsteiner | veltins | jever | radeberger | rothaus | tannenzäpfle | hofbräu | löwenbräu | stiegl | gösser | ottakringer | zipfer | feldschlösschen | hasseröder | astra | flensburger | landbier | urtyp | seidl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten | devassa | petra | schin | becks | litrão | glacial | praya | lokal | cristal pilsen | therezópolis | baden baden | michelob | cergal | cerpa | nova schin, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo | żywiec | tyskie | lech | okocim | warka | łomża | książęce | kasztelan | harnaś, cs: ležák | plzeň | radegast | gambrinus | staropramen | budvar | krušovice | svijany | starobrno | litovel | holba | ostravar | braník | bernard | prazdroj | desítka | jedenáctka | dvanáctka | velkopopovický kozel | šnyt, ru: лагер | светлое пиво | жигулёвское | жигули | балтика | хайнекен | туборг | карлсберг | крушовице | будвайзер | стелла артуа | пилснер, uk: лагер | світле пиво | оболонь | чернігівське | пілснер, bg: светла бира | загорка | каменица | шуменско | пиринско | ариана | бургаско | старопрамен | хайнекен | туборг | карлсберг | бекс | стела артоа | амстел, el: λάγκερ | μύθος | φιξ | μάμος | βεργίνα | άμστελ, tr: lager | efes, ar: لاغر | هاينكن | ألمازا, he: לאגר | קרלסברג | היינקן | סטלה ארטואה | פרוני | סן מיגל | בקס | אסאהי | קירין | סאפורו | אסטרייה | קורונה | סטלה, hi: लागर, th: สิงห์ | ลีโอ | ไฮเนเก้น | เบียร์ช้าง, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏 | 百威 | 科罗娜 | 喜力 | 嘉士伯 | 朝日啤酒, ja: ラガー | プレミアムモルツ | プレモル | 金麦 | 一番搾り | 黒ラベル | モルツ | ヱビス | オリオンビール | アサヒ | キリン | サッポロ | スーパードライ | エビス | ハイネケン, ko: 라거 | 카스 | 테라 | 켈리 }
 
@@ -34,8 +33,8 @@ light beer:
 
 ale:
   is: beer
-  usda: 93102300
-  per100g: { kcal: 58, protein: 0.9, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 7.7 }
+  usda: 93101000
+  per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   names: { en: pale ale | ipa | india pale ale | amber ale | brown ale | blonde ale | real ale | tripel | dubbel | neipa | sour beer | lambic | cream ale | nut brown ale | saison beer | hazy ipa | dipa | double ipa | west coast ipa | session ipa | apa | esb | best bitter | golden ale | red ale | scotch ale | barleywine | saison | gose | berliner weisse | gueuze | quadrupel | trappist | farmhouse ale | cask ale | sierra nevada | lagunitas | fat tire | dogfish head | goose island | brewdog | punk ipa | doom bar | london pride | old speckled hen | abbot ale | ruddles | john smith's | newcastle brown | smithwick's | bass ale | boddingtons | neck oil | leffe | duvel | chimay | two hearted | voodoo ranger | pint of bitter, de: altbier, ru: эль, zh: 精酿, ja: エール | クラフトビール, ko: 에일, es: cerveza tostada, fr: grimbergen | affligem | chouffe | karmeliet | duvel | jenlain | pelforth | goudale | kwak | orval | bière ambrée | bière rousse | bière d'abbaye | coreff | pietra }
 
 stout:
@@ -365,7 +364,6 @@ whiskey:
 bourbon:
   is: whiskey
   usda: 93502000
-  nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
   names: { en: jack daniel's | jim beam | maker's mark | wild turkey | buffalo trace | tennessee whiskey | bulleit | woodford | woodford reserve | knob creek | four roses | old forester | evan williams | elijah craig | basil hayden | angel's envy | blanton's | eagle rare | jack daniels | makers mark, ru: бурбон, zh: 波本, ja: バーボン | ジムビーム, tr: burbon }
 
@@ -413,7 +411,6 @@ liqueur:
 orange liqueur:
   is: liqueur
   usda: 93201000
-  nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   names: { en: triple sec | cointreau | grand marnier | curaçao | blue curaçao, ru: куантро | трипл сек, ja: コアントロー, he: קואנטרו }
 

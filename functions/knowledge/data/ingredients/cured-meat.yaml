@@ -98,9 +98,9 @@ lardo:
 
 coppa:
   is: cured meat
-  usda: 22311450
+  usda: 168288
   nearest: true
-  per100g: { kcal: 195, protein: 27.8, carb: 0.3, fat: 8.3, fibre: 0, sugar: 0, sodium: 2695 }
+  per100g: { kcal: 269, protein: 16.5, carb: 0, fat: 22, fibre: 0, sugar: 0, sodium: 1250 }
   serving: 40
   names: { en: capicola | capocollo | capicollo | gabagool | lonza | culatello | lomo embuchado | lomo iberico | lonzino | fiocco | cappicola | cappy | capacola | hot cappy, es: lomo embuchado | caña de lomo, fr: lonzo | lonzu, it: coppa | capocollo | culatello, ru: коппа, bg: филе елена, el: λούντζα | απάκι | σύγλινο }
 
@@ -296,9 +296,9 @@ chorizo:
 
 andouille:
   is: sausage
-  usda: 25221310
+  usda: 174584
   nearest: true
-  per100g: { kcal: 337, protein: 12.5, carb: 5, fat: 29.7, fibre: 0, sugar: 2.4, sodium: 1062 }
+  per100g: { kcal: 309, protein: 12, carb: 0.9, fat: 28.2, fibre: 0, sugar: 0.9, sodium: 827 }
   serving: 70
   names: { en: andouille sausage | cajun sausage, fr: guémené | andouille de guémené | andouille de vire }
 

@@ -20,9 +20,8 @@ gofio:
 
 picos:
   is: cracker
-  usda: 174982
-  nearest: true
-  per100g: { kcal: 510, protein: 6.6, carb: 61.3, fat: 26.4, fibre: 2.3, sugar: 8.2, sodium: 726 }
+  usda: 51184000
+  per100g: { kcal: 412, protein: 12, carb: 68.4, fat: 9.5, fibre: 3, sugar: 1.3, sodium: 713 }
   serving: 25
   names: { es: picos | piquitos | colines, it: frisa }
 

@@ -73,9 +73,9 @@ bonito:
 
 bonito flakes:
   is: bonito
-  usda: 174190
+  usda: 168052
   nearest: true
-  per100g: { kcal: 290, protein: 62.8, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 7027 }
+  per100g: { kcal: 371, protein: 62.4, carb: 0, fat: 13.4, fibre: 0, sugar: 0, sodium: 200 }
   role: topping
   serving: 3
   names: { en: katsuobushi | dried bonito | okaka | fish flakes | maldive fish, es: copos de bonito, fr: bonite séchée, de: bonitoflocken, ru: стружка тунца, uk: стружка тунця, th: ปลาแห้งญี่ปุ่น, vi: cá bào | cá ngừ bào, zh: 木鱼花 | 柴鱼 | 柴鱼片, ja: 鰹節 | かつお節 | かつおぶし | おかか | 削り節 | 花かつお | 魚粉 | 土佐, ko: 가쓰오부시 | 가쓰오 | 가츠오부시 | 가츠오 | 가다랑어포 | 가쯔오 | 가쯔오부시, bg: бонито люспи, he: בוניטו שבבי | קצואובושי }
@@ -544,7 +544,6 @@ eel:
 unagi:
   is: eel
   usda: 174194
-  nearest: true
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
   usually: [soy, gluten]
   tags: [sugar]
@@ -568,8 +567,8 @@ skate:
 
 shark:
   is: fish
-  usda: 26143110
-  per100g: { kcal: 216, protein: 23.3, carb: 7.8, fat: 9.6, fibre: 0.3, sugar: 0.1, sodium: 346 }
+  usda: 173697
+  per100g: { kcal: 130, protein: 21, carb: 0, fat: 4.5, fibre: 0, sugar: 0, sodium: 79 }
   tags: [scaleless]
   names: { en: dogfish | rock salmon | huss | shark fin | shark's fin | mako | gummy shark | flake fillet | battered flake | grilled flake, es: cazón | tiburón | tollo | marrajo | tintorera | caella | pintarroja, fr: requin | roussette | saumonette, it: palombo | verdesca | squalo, de: haifisch | schillerlocke | dornhai, pt: cação | tubarão, nl: haai, sv: haj, pl: rekin, cs: žralok, ru: акула, uk: акула, bg: акула, el: γαλέος, tr: köpek balığı, ar: سمك القرش, he: כריש, hi: शार्क, th: ฉลาม, vi: vi cá | cá mập | cá nhám, id: hiu, ms: ikan yu, zh: 鲨鱼 | 散翅 | 排翅 | 包翅 | 勾翅, ja: フカヒレ | ふかひれ | サメ | 梅水晶, ko: 상어 | 샥스핀 }
 
@@ -697,9 +696,9 @@ eomuk:
 
 shredded shark fin:
   is: shark
-  usda: 26143110
+  usda: 173697
   nearest: true
-  per100g: { kcal: 216, protein: 23.3, carb: 7.8, fat: 9.6, fibre: 0.3, sugar: 0.1, sodium: 346 }
+  per100g: { kcal: 130, protein: 21, carb: 0, fat: 4.5, fibre: 0, sugar: 0, sodium: 79 }
   names: { zh: 鲍翅 | 大鲍翅 }
 
 crab roe garnish:

@@ -170,9 +170,8 @@ wheat cereal:
 
 crisped rice:
   is: rice
-  usda: 173912
-  nearest: true
-  per100g: { kcal: 402, protein: 6.3, carb: 89.8, fat: 0.5, fibre: 1.7, sugar: 0, sodium: 3 }
+  usda: 57151000
+  per100g: { kcal: 358, protein: 7, carb: 79.8, fat: 1.2, fibre: 0.4, sugar: 9.9, sodium: 505 }
   usually: [gluten]
   tags: [refined, sugar, processed]
   role: topping

@@ -393,8 +393,8 @@ camel:
 
 frog legs:
   is: meat
-  usda: 26203110
-  per100g: { kcal: 220, protein: 14.4, carb: 11.7, fat: 12.4, fibre: 0.5, sugar: 0.2, sodium: 387 }
+  usda: 168148
+  per100g: { kcal: 73, protein: 16.4, carb: 0, fat: 0.3, fibre: 0, sugar: 0, sodium: 58 }
   serving: 120
   names: { en: frog | frog's legs | bullfrog, es: ancas de rana | ancas, fr: cuisses de grenouille | grenouille, it: rane | cosce di rana, de: froschschenkel, pt: rã, nl: kikkerbilletjes, sv: grodlår, pl: żabie udka, cs: žabí stehýnka, ru: лягушачьи лапки, uk: жаб'ячі лапки, bg: жабешки бутчета, el: βατραχοπόδαρα, tr: kurbağa bacağı, ar: أرجل الضفادع, he: רגלי צפרדע, hi: मेंढक, th: กบ, vi: ếch | đùi ếch | ếch đồng | nhái, id: kodok | sweke, ms: katak, zh: 牛蛙 | 田鸡 | 蛙 | 石鸡, ja: カエル, ko: 개구리 }
 
@@ -424,9 +424,9 @@ whale:
 
 snake:
   is: meat
-  usda: 26203110
+  usda: 168148
   nearest: true
-  per100g: { kcal: 220, protein: 14.4, carb: 11.7, fat: 12.4, fibre: 0.5, sugar: 0.2, sodium: 387 }
+  per100g: { kcal: 73, protein: 16.4, carb: 0, fat: 0.3, fibre: 0, sugar: 0, sodium: 58 }
   serving: 100
   names: { en: rattlesnake | snake meat, vi: rắn, zh: 蛇 }
 
@@ -450,9 +450,9 @@ donkey meat:
 
 hasma:
   is: frog legs
-  usda: 26203110
+  usda: 168148
   nearest: true
-  per100g: { kcal: 220, protein: 14.4, carb: 11.7, fat: 12.4, fibre: 0.5, sugar: 0.2, sodium: 387 }
+  per100g: { kcal: 73, protein: 16.4, carb: 0, fat: 0.3, fibre: 0, sugar: 0, sodium: 58 }
   role: topping
   serving: 15
   names: { zh: 雪蛤 | 雪蛤膏 | 哈士蟆 }

@@ -234,8 +234,8 @@ black sesame:
 
 tahini:
   is: sesame
-  usda: 43103300
-  per100g: { kcal: 697, protein: 19.7, carb: 14.2, fat: 62.4, fibre: 8.4, sugar: 0.5, sodium: 64 }
+  usda: 170189
+  per100g: { kcal: 595, protein: 17, carb: 21.2, fat: 53.8, fibre: 9.3, sugar: 0.5, sodium: 115 }
   role: sauce
   serving: 25
   names: { en: tahina | tehina | tahin | sesame paste | sesame butter | tahine, es: tahini | tahina | pasta de sésamo, fr: tahini | tahin | tahina | crème de sésame | purée de sésame | pâte de sésame, it: tahina | tahini | crema di sesamo | pasta di sesamo, de: tahini | tahin | sesampaste | sesammus, pt: tahine | pasta de gergelim, nl: tahin | sesampasta, sv: tahini | sesampasta, pl: tahini | pasta sezamowa, cs: tahini | sezamová pasta, ru: тахини | тхина | тахина | кунжутная паста, uk: тахіні | тхіна | кунжутна паста, bg: тахан | сусамов тахан | сусамова паста, el: ταχίνι, tr: tahin | tahinli, ar: طحينة | طحينية | راشي | هردة, he: טחינה | טחינת | טחינה גולמית | טחינה ירוקה, hi: ताहिनी, th: ทาฮินี | งาบด, vi: bơ mè | bơ vừng, id: tahini | pasta wijen, ms: tahini | pes bijan, zh: 芝麻酱, ja: 練りごま | ねりごま | タヒニ, ko: 타히니 | 참깨 페이스트 }

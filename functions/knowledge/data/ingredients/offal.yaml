@@ -139,9 +139,9 @@ bone marrow:
 
 blood:
   is: offal
-  usda: 171618
+  usda: 167865
   nearest: true
-  per100g: { kcal: 379, protein: 14.6, carb: 1.3, fat: 34.5, fibre: 0, sugar: 1.3, sodium: 680 }
+  per100g: { kcal: 100, protein: 17.9, carb: 0, fat: 2.6, fibre: 0, sugar: 0, sodium: 98 }
   tags: [blood]
   serving: 50
   names: { en: pig blood | pig's blood | pork blood | duck blood | blood curd | blood tofu | blood jelly, es: sangre, de: blut, pt: sangue | molho pardo, th: เลือด, vi: tiết | huyết, zh: 鸭血 | 猪血 | 血旺 | 猪红 | 血豆腐 | 羊血 | 鸡血 | 血, ko: 선지 }
@@ -156,7 +156,6 @@ gelatin:
 
 duck liver:
   is: chicken liver
-  usda: 25110450
-  nearest: true
-  per100g: { kcal: 189, protein: 20, carb: 6.5, fat: 8.7, fibre: 0.2, sugar: 0, sodium: 453 }
+  usda: 174467
+  per100g: { kcal: 136, protein: 18.7, carb: 3.5, fat: 4.6, fibre: 0, sugar: 0, sodium: 140 }
   names: { zh: 鸭肝 }

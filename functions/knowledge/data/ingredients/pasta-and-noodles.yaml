@@ -98,35 +98,30 @@ macaroni:
 fusilli:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: rotini | spirali | spirelli | gemelli | pasta spirals | radiatori | campanelle | gigli | rotelle, es: espirales | tornillos | tirabuzones, fr: torsades, it: fusilli, de: spirelli | spiralnudeln | spiralen | eliche | fussili | ringelnudeln | zopfnudeln | boccolotti, pt: parafuso, nl: fusilli, sv: pastaskruvar, pl: świderki, cs: vřetena, ru: фузилли, uk: фузілі, bg: фузили, el: βίδες, tr: burgu makarna | burgu, ar: فوسيلي, he: פוזילי, hi: फुसिली, th: ฟูซิลลี, vi: nui xoắn, id: fusilli, ms: fusilli, zh: 螺旋面, ja: フジッリ, ko: 푸실리 }
 
 farfalle:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: bow tie pasta | bowtie pasta | bowtie | bow ties, es: pajaritas | moñitos | lacitos | lazos | corbatitas, fr: farfalle, it: farfalle, de: schmetterlingsnudeln, pt: gravatinha | laços, nl: vlinderpasta | strikjes, sv: fjärilspasta, pl: kokardki, cs: mašličky, ru: фарфалле, uk: фарфале, bg: фарфале, el: φιογκάκια, tr: fiyonk makarna, ar: فارفالي, he: פרפלה, hi: फ़ारफ़ाले, th: ฟาร์ฟาเล, vi: nui nơ, id: farfalle, ms: farfalle, zh: 蝴蝶面, ja: ファルファッレ, ko: 파르팔레 }
 
 orecchiette:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: orecchietti, ru: орекьетте, ja: オレキエッテ, ko: 오레키에테 }
 
 conchiglie:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: pasta shells | shell pasta | conchiglioni | lumaconi | lumache, it: conchiglie | conchiglioni, de: muschelnudeln, nl: schelpjespasta, ru: конкильони, zh: 贝壳面 }
 
 paccheri:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: calamarata, ru: паккери, ja: パッケリ, ko: 파케리 }
 
@@ -139,21 +134,18 @@ ziti:
 trofie:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: strozzapreti | casarecce | busiate | fileja, it: trofie | strozzapreti | caserecce | busiate | strascinati | sagne | lorighittas | maccheroni al ferretto, ru: казаречче, ja: トロフィエ }
 
 cavatelli:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: malloreddus | gnocchetti sardi }
 
 pici:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   names: { en: strangozzi | umbricelli | troccoli }
 
@@ -174,7 +166,6 @@ orzo:
 fregola:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 170
   names: { en: fregula }
@@ -242,7 +233,6 @@ vermicelli:
 wheat vermicelli:
   is: pasta
   usda: 169751
-  nearest: true
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 120
   names: { en: fideo | semiya, es: fideo | fideos finos, it: vermicelli, ru: вермишель, uk: вермішель, bg: фиде, el: φιδές, tr: şehriye | tel şehriye | şehriyeli, ar: شعيرية | شعرية, hi: सेवई | सेवइयां }
@@ -331,7 +321,6 @@ rice noodles:
 rice vermicelli:
   is: rice noodles
   usda: 168914
-  nearest: true
   per100g: { kcal: 108, protein: 1.8, carb: 24, fat: 0.2, fibre: 1, sugar: 0, sodium: 19 }
   serving: 180
   names: { en: vermicelli noodles | rice vermicelli noodles | thin rice noodles | bee hoon | bihon | bihun | mee hoon | sen mee, es: fideos finos de arroz, fr: vermicelles de riz, it: spaghetti di riso | vermicelli di riso, de: reisfadennudeln, pt: bifum, nl: mihoen, sv: risvermicelli, pl: wermiszel ryżowy, cs: rýžové vlasové nudle, ru: рисовая вермишель, uk: рисова вермішель, bg: оризово фиде, el: φιδές ρυζιού, tr: pirinç şehriyesi, ar: شعيرية الأرز, he: אטריות אורז דקות, hi: चावल की सेवई, th: เส้นหมี่ | หมี่ | ขนมจีน | หมี่ขาว | หมี่หุ้น, vi: bún tươi, id: bihun, ms: bihun | mee hoon | mihun | meehoon | bee hoon | beehoon | mee hun | mi hun | behun | bihon | mihoon | meehun, zh: 米粉, ja: ビーフン, ko: 버미셀리 }

@@ -151,9 +151,9 @@ vegan cream:
 
 soy cream:
   is: soy
-  usda: 12320100
+  usda: 12210520
   nearest: true
-  per100g: { kcal: 208, protein: 2.4, carb: 6.6, fat: 19.5, fibre: 0, sugar: 6.6, sodium: 102 }
+  per100g: { kcal: 136, protein: 1, carb: 11.4, fat: 10, fibre: 0, sugar: 11.4, sodium: 67 }
   tags: [processed]
   role: sauce
   serving: 35

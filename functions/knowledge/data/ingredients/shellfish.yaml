@@ -122,9 +122,9 @@ squid:
 
 dried squid:
   is: squid
-  usda: 172010
+  usda: 168052
   nearest: true
-  per100g: { kcal: 158, protein: 32.5, carb: 1.6, fat: 1.4, fibre: 0, sugar: 0, sodium: 744 }
+  per100g: { kcal: 371, protein: 62.4, carb: 0, fat: 13.4, fibre: 0, sugar: 0, sodium: 200 }
   serving: 30
   names: { en: shredded squid | surume, th: ปลาหมึกแห้ง, vi: khô mực | mực khô, id: cumi asin | juhi, ms: sotong kering, zh: 鱿鱼干 | 鱿鱼丝, ja: するめ | スルメ | あたりめ | さきいか, ko: 진미채 | 오징어채 | 마른오징어 | 일미채 | 오징어실채 | 실채 | 일미 | 맛진미 | 백진미 | 홍진미 | 반건조오징어 | 피데기 }
 
@@ -201,17 +201,17 @@ scallop:
 
 dried scallop:
   is: scallop
-  usda: 167742
+  usda: 168052
   nearest: true
-  per100g: { kcal: 111, protein: 20.5, carb: 5.4, fat: 0.8, fibre: 0, sugar: 0, sodium: 667 }
+  per100g: { kcal: 371, protein: 62.4, carb: 0, fat: 13.4, fibre: 0, sugar: 0, sodium: 200 }
   role: topping
   serving: 8
   names: { en: conpoy, vi: cồi sò điệp khô, zh: 干贝 | 瑶柱, ja: 干し貝柱 }
 
 abalone:
   is: mollusc
-  usda: 26301110
-  per100g: { kcal: 177, protein: 21.2, carb: 7.5, fat: 6.1, fibre: 0, sugar: 0, sodium: 574 }
+  usda: 174212
+  per100g: { kcal: 105, protein: 17.1, carb: 6, fat: 0.8, fibre: 0, sugar: 0, sodium: 301 }
   serving: 80
   names: { en: paua | awabi, es: abulón | oreja de mar | locos, fr: ormeau, it: abalone | orecchia di mare, de: abalone | seeohr, pt: abalone, nl: zeeoor, sv: havsöra, pl: uchowiec, cs: ušeň, ru: морское ушко | абалон, uk: морське вушко, bg: абалон, el: αυτί της θάλασσας, tr: denizkulağı, ar: أذن البحر, he: אבלון, hi: ऐबालोन, th: เป๋าฮื้อ, vi: bào ngư, id: abalon, ms: abalon, zh: 鲍鱼 | 鲍 | 九孔 | 鲍仔 | 鲜鲍, ja: 鮑 | あわび | アワビ | とこぶし, ko: 전복 | 오분자기 }
 

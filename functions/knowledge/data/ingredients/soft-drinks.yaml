@@ -10,7 +10,6 @@ water:
 ice:
   is: water
   usda: 94000100
-  nearest: true
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: liquid
   serving: 80

@@ -822,9 +822,9 @@ corn:
 
 baby corn:
   is: corn
-  usda: 169214
+  usda: 168569
   nearest: true
-  per100g: { kcal: 67, protein: 2.3, carb: 14.3, fat: 1.2, fibre: 2, sugar: 4.4, sodium: 205 }
+  per100g: { kcal: 28, protein: 2.5, carb: 4.6, fat: 0.6, fibre: 2.4, sugar: 0, sodium: 426 }
   serving: 40
   names: { en: babycorn | young corn, de: babymais, hi: बेबी कॉर्न | बेबीकॉर्न, th: ข้าวโพดอ่อน, vi: bắp non, id: jagung muda | putren, zh: 玉米笋, ja: ヤングコーン, sv: minimajs, nl: minimais }
 
