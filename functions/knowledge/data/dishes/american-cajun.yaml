@@ -87,6 +87,7 @@ dishes:
     defining: shrimp 190, butter 50
     usual: worcestershire sauce 20, garlic 8, lemon juice 12, baguette 65
     occasional: beer
+    names: { en: new orleans bbq shrimp | nola bbq shrimp | new orleans style bbq shrimp | cajun bbq shrimp | louisiana bbq shrimp }
 
   boudin balls:
     course: starter
@@ -128,3 +129,19 @@ dishes:
     pieces: 2
     defining: pecan 24, sugar 38
     usual: cream 10, butter 6
+
+  crawfish bread:
+    course: starter
+    defining: baguette 100, crayfish 65
+    usual: monterey jack 45, butter 12, mayonnaise 15, onion 15
+
+  crawfish monica:
+    course: main
+    defining: crayfish 110, fusilli 230, cream 100
+    usual: butter 20, garlic 6, cajun seasoning 3
+
+  grillades and grits:
+    course: main
+    method: stewed
+    defining: beef 160, grits 200
+    usual: wheat flour 12, tomato 60, onion 30, celery 15, beef stock 80, vegetable oil 12

@@ -95,6 +95,7 @@ dishes:
     method: baked
     defining: chocolate sponge 105, pecan 16, desiccated coconut 14
     usual: evaporated milk 20, sugar 18, butter 10
+    names: { en: german chocolate }
 
   pound cake:
     course: dessert
@@ -321,7 +322,7 @@ dishes:
   root beer float:
     course: drink
     defining: root beer 320, ice cream 120
-    names: { en: ice cream float | float | ice cream soda | coke float | spider drink | boston cooler | black cow | purple cow | brown cow, ja: クリームソーダ | フロート, th: โฟลต, zh: 黑牛雪糕 }
+    names: { en: ice cream float | float | ice cream soda | coke float | spider drink | boston cooler | black cow | purple cow | brown cow | lime spider | cola spider | raspberry spider, ja: クリームソーダ | フロート, th: โฟลต, zh: 黑牛雪糕 }
 
   ice cream sandwich:
     course: dessert
@@ -672,3 +673,8 @@ dishes:
     defining: pecan 10
     usual: walnut 0
     names: { en: banana and pecan loaf }
+
+  morning glory muffin:
+    like: muffin
+    usual: carrot 16, apple 12, raisin 8, walnut 8, desiccated coconut 4
+    names: { en: morning glory loaf | morning glory bread }

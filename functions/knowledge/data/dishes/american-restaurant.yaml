@@ -900,3 +900,15 @@ dishes:
   maurice salad:
     like: chef salad
     usual: mayonnaise 30, pickle 20
+
+  rocky mountain oysters:
+    course: starter
+    method: deep-fried
+    defining: testicle 130
+    usual: seasoned flour coating 45, vegetable oil 20, cocktail sauce 30
+    names: { en: calf fries | lamb fries }
+
+  frog eye salad:
+    course: side
+    defining: pasta 70, pineapple 45
+    usual: whipped cream 30, egg 10, mandarin 25, marshmallow 10, sugar 12

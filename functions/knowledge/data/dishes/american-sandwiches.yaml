@@ -103,7 +103,7 @@ dishes:
     defining: bread 85, cheddar 65
     usual: butter 17, dough improver 0.5
     occasional: mayonnaise
-    names: { en: grilled cheese sandwich | cheese toastie | toasted cheese | cheese melt, pt: queijo quente }
+    names: { en: grilled cheese sandwich | cheese toastie | toasted cheese | cheese melt | braaibroodjie | braai broodjie | cheese frenchee, pt: queijo quente }
 
   melt:
     course: main
@@ -200,7 +200,7 @@ dishes:
     course: main
     defining: burger bun 70, ground beef 125
     usual: ketchup 40, onion 20, bell pepper 15, brown sugar 6, worcestershire sauce 4
-    names: { en: loose meat sandwich | sloppy joes }
+    names: { en: loose meat sandwich | sloppy joes | loose meat }
 
   peanut butter and jelly sandwich:
     course: main
@@ -243,7 +243,7 @@ dishes:
     defining: hot dog bun 55, frankfurter 75
     usual: ketchup 14, mustard 8, onion 10
     occasional: mayonnaise, pickle relish
-    names: { en: hotdog | dog | footlong dog | foot long hot dog | dawg | glizzy | slaw dog | kraut dog | sonoran dog | street dog | ripper dog | franks | footlongs, es: perrito caliente | perro caliente | pancho | perrito | jocho | dogo | perro | perros | superpancho | shuco, nl: broodje knakworst, sv: korv med bröd | varmkorv, cs: párek v rohlíku, ru: хот-дог | френч-дог, uk: хот-дог | френч-дог, bg: хот-дог, el: χοτ ντογκ, ar: هوت دوج | هوت دوغ, he: נקניקייה בלחמניה, hi: हॉट डॉग, th: ฮอทดอก, zh: 热狗, ja: ホットドッグ, ko: 핫도그, tr: sosisli sandviç | goralı, pt: cachorros }
+    names: { en: hotdog | dog | footlong dog | foot long hot dog | dawg | glizzy | kraut dog | street dog | ripper dog | franks | footlongs, es: perrito caliente | perro caliente | pancho | perrito | jocho | dogo | perro | perros | superpancho | shuco, nl: broodje knakworst, sv: korv med bröd | varmkorv, cs: párek v rohlíku, ru: хот-дог | френч-дог, uk: хот-дог | френч-дог, bg: хот-дог, el: χοτ ντογκ, ar: هوت دوج | هوت دوغ, he: נקניקייה בלחמניה, hi: हॉट डॉग, th: ฮอทดอก, zh: 热狗, ja: ホットドッグ, ko: 핫도그, tr: sosisli sandviç | goralı, pt: cachorros }
 
   chili dog:
     like: hot dog
@@ -364,3 +364,27 @@ dishes:
     like: corn dog
     pieces: 6
     names: { en: mini corn dogs }
+
+  slaw dog:
+    like: hot dog
+    defining: coleslaw 55
+    occasional: chili con carne
+    names: { en: carolina dog | carolina hot dog | polish boy | west virginia dog }
+
+  sonoran dog:
+    like: hot dog
+    usual: bacon 18, pinto bean 35, tomato 20, mayonnaise 14
+    occasional: cotija
+    names: { en: sonoran hot dog | tijuana dog }
+
+  seattle dog:
+    like: hot dog
+    defining: cream cheese 30
+    names: { en: seattle hot dog }
+
+  spiedie:
+    course: main
+    method: grilled
+    main: chicken
+    defining: italian dressing 25
+    usual: chicken 160, sub roll 90, salt 1

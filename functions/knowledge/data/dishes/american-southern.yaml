@@ -64,7 +64,7 @@ dishes:
     method: deep-fried
     defining: beef 150, seasoned flour coating 65
     usual: country gravy 120, vegetable oil 32
-    names: { en: country fried steak }
+    names: { en: country fried steak | steak fingers | finger steaks }
 
   chicken fried chicken:
     course: main
@@ -239,7 +239,7 @@ dishes:
     defining: dark chocolate 32, biscuit crumb base 38
     usual: cream 45, sugar 24, egg 20, butter 12
     occasional: pecan, ice cream, almond
-    names: { en: mud pie }
+    names: { en: mud pie | mississippi mud }
 
   charleston red rice:
     course: side

@@ -325,7 +325,7 @@ dishes:
     course: main
     defining: spaghetti 220, chili con carne 200
     usual: cheddar 65, onion 20, salt 0.5
-    names: { en: chili mac | chili spaghetti | three way chili | chili 3-way | chili 5-way | chili five way | five way chili | four way chili | chili three way | chili four way }
+    names: { en: chili mac | chili spaghetti | three way chili | chili 3-way | chili 5-way | chili five way | five way chili | four way chili | chili three way | chili four way | cincinnati 3-way | cincinnati three way | cincinnati 5-way | cincinnati five way }
 
   spaghetti and meatballs:
     course: main
@@ -530,7 +530,7 @@ dishes:
     method: deep-fried
     defining: clam 115, seasoned flour coating 55
     usual: vegetable oil 26, tartar sauce 25
-    names: { en: clam strips | clam basket }
+    names: { en: clam strips | clam basket | whole belly | whole belly clams | whole bellies }
 
   fried oysters:
     course: starter

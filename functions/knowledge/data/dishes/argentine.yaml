@@ -164,6 +164,7 @@ dishes:
     english: ice cream with whisky and walnuts
     defining: ice cream 130, whiskey 25
     usual: walnut 15
+    names: { en: dom pedro }
 
   helado almendrado:
     course: dessert

@@ -74,6 +74,7 @@ dishes:
     defining: oats 15, wheat flour 14
     usual: desiccated coconut 8, butter 13, golden syrup 7, sugar 11
     occasional: macadamia
+    names: { en: anzac | anzac cookie }
 
   fairy bread:
     course: dessert
@@ -117,3 +118,36 @@ dishes:
     defining: wheat flour 45, cabbage 40
     usual: barley 20, beef 15, carrot 15, egg 8, vegetable oil 18, soy protein 4
     names: { en: chico roll }
+
+  zucchini slice:
+    course: snack
+    method: baked
+    defining: zucchini 65, egg 50
+    usual: wheat flour 25, cheddar 20, bacon 18, onion 15, vegetable oil 8
+
+  ginger crunch:
+    course: dessert
+    defining: wheat flour 24, butter 20, ginger 1
+    usual: sugar 26, golden syrup 5
+    occasional: oats, pistachio
+
+  afghan biscuit:
+    course: dessert
+    defining: wheat flour 18, butter 18, cornflakes 6, cocoa 3
+    usual: sugar 9, icing 10, walnut 3
+    names: { en: afghan cookie | afghan slice }
+
+  oysters kilpatrick:
+    course: starter
+    method: grilled
+    defining: oyster 90, bacon 25, worcestershire sauce 12
+    occasional: butter, barbecue sauce
+    names: { en: kilpatrick | kilpatrick oysters | oysters kirkpatrick }
+
+  kebab snack pack:
+    course: main
+    main: lamb
+    defining: french fries 230
+    usual: lamb 150, cheddar 40, creamy garlic sauce 35, barbecue sauce 25, hot sauce 10
+    occasional: breadcrumbs, soy protein, hummus
+    names: { en: halal snack pack | hsp }

@@ -89,7 +89,7 @@ dishes:
     defining: bread 75, cheddar 70
     usual: ale 22, butter 9, wheat flour 5, mustard 4, worcestershire sauce 3
     occasional: egg yolk
-    names: { en: rarebit | cheese on toast | welsh rabbit, fr: welsh }
+    names: { en: rarebit | cheese on toast | welsh rabbit | mousetrap, fr: welsh }
 
   bangers and mash:
     course: main
@@ -134,7 +134,7 @@ dishes:
     defining: beef chuck 105, kidney 42, shortcrust pastry 120
     usual: gravy 95, onion 25
     occasional: beef tallow, oyster, worcestershire sauce
-    names: { en: steak and kidney pudding }
+    names: { en: steak and kidney pudding | steak and kidney pud }
 
   pie and mash:
     course: main
@@ -589,7 +589,7 @@ dishes:
     method: baked
     defining: puff pastry 48, raisin 30
     usual: brown sugar 10, butter 6
-    names: { en: chorley cake | banbury cake }
+    names: { en: chorley cake | banbury cake | fly cemetery }
 
   welsh cakes:
     course: dessert
@@ -784,7 +784,7 @@ dishes:
     main: beef chuck
     defining: wheat flour 65
     usual: beef tallow 30, beef chuck 120, gravy 110, water 35
-    names: { en: steak pudding }
+    names: { en: steak pudding | rag pudding }
 
   nut roast:
     course: main
@@ -945,6 +945,7 @@ dishes:
   scottish tablet:
     course: dessert
     defining: sugar 34, condensed milk 14, butter 5
+    names: { en: tablet }
 
   fruit scone:
     like: scone

@@ -158,3 +158,15 @@ dishes:
     method: baked
     defining: shortcrust pastry 36, desiccated coconut 20
     usual: brown sugar 20
+
+  buljol:
+    course: starter
+    defining: salt cod 90
+    usual: tomato 50, onion 30, bell pepper 25, olive oil 12
+    occasional: egg, bread
+
+  cracked conch:
+    course: main
+    method: deep-fried
+    defining: conch 150, batter 65
+    usual: vegetable oil 26, french fries 150

@@ -472,7 +472,7 @@ dishes:
     course: drink
     defining: tea 220, evaporated milk 70
     usual: sugar 16
-    names: { zh: 港式奶茶 | 丝袜奶茶 | 茶走 }
+    names: { zh: 港式奶茶 | 丝袜奶茶 | 茶走, en: hong kong tea }
   yuenyeung:
     like: hong kong milk tea
     english: coffee with milk tea

@@ -295,3 +295,8 @@ dishes:
     usual: breadcrumbs 25, egg 8, vegetable oil 16
     occasional: surimi
     names: { zh: 炸干贝 | 炸带子 }
+
+  orange cauliflower:
+    like: orange chicken
+    main: cauliflower
+    defining: chicken 0, cauliflower 215

@@ -679,7 +679,7 @@ dishes:
     course: dessert
     method: baked
     defining: pear 60, frangipane 48, sweet pastry 45
-    names: { en: frangipane tart | almond tart, fr: tarte bourdaloue | tarte amandine }
+    names: { en: frangipane tart | almond tart | bourdaloue | pear bourdaloue | pear amandine, fr: tarte bourdaloue | tarte amandine }
 
   galette des rois:
     course: dessert
@@ -747,7 +747,7 @@ dishes:
     defining: puff pastry 55, pastry cream 85
     usual: icing 14
     occasional: almond
-    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей }
+    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей }
 
   opera cake:
     course: dessert
@@ -850,7 +850,7 @@ dishes:
     defining: pear 115, chocolate sauce 40, ice cream 75
     usual: almond 6, syrup 16
     occasional: whipped cream
-    names: { de: birne helene }
+    names: { de: birne helene, en: pear belle hélène | pears belle hélène | pear hélène }
 
   peach melba:
     course: dessert
@@ -1319,3 +1319,8 @@ dishes:
     english: steak tartare on toast
     defining: toast 50, beef 100
     usual: mayonnaise 18, egg yolk 8, worcestershire sauce 3, caper 5
+
+  bostock:
+    course: dessert
+    defining: brioche 55, frangipane 35
+    usual: syrup 10, almond 6

@@ -52,7 +52,7 @@ dishes:
     course: drink
     main: milk
     defining: espresso 40, milk 30
-    names: { en: cortado | piccolo latte | espresso macchiato, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו, th: มัคคิอาโต้ | แมคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
+    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו, th: มัคคิอาโต้ | แมคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
 
   caramel macchiato:
     like: latte
@@ -91,7 +91,7 @@ dishes:
   viennese coffee:
     course: drink
     defining: coffee 130, whipped cream 35
-    names: { en: espresso con panna | con panna, fr: café viennois, de: einspänner, cs: vídeňská káva, ru: кофе по-венски, ja: ウインナーコーヒー, ko: 아인슈페너 | 비엔나커피, bg: виенско кафе, pl: kawa po wiedeńsku, uk: кава по-віденськи }
+    names: { en: espresso con panna | con panna | vienna coffee | cafe vienna, fr: café viennois, de: einspänner, cs: vídeňská káva, ru: кофе по-венски, ja: ウインナーコーヒー, ko: 아인슈페너 | 비엔나커피, bg: виенско кафе, pl: kawa po wiedeńsku, uk: кава по-віденськи }
 
   irish coffee:
     course: drink
@@ -272,7 +272,7 @@ dishes:
     course: drink
     defining: whiskey 55, lemon juice 25
     usual: syrup 20, egg white 18
-    names: { en: whisky sour | new york sour | rye whiskey sour | rye sour, ru: виски сауэр }
+    names: { en: whisky sour | new york sour | rye whiskey sour | rye sour | boston sour, ru: виски сауэр }
 
   amaretto sour:
     course: drink
@@ -344,7 +344,7 @@ dishes:
   white russian:
     course: drink
     defining: vodka 45, coffee liqueur 25, cream 30
-    names: { en: mudslide, ru: белый русский }
+    names: { en: mudslide | colorado bulldog | bushwacker | springbokkie, ru: белый русский }
 
   mint julep:
     course: drink
@@ -380,7 +380,7 @@ dishes:
     course: drink
     defining: milk 130, egg 35
     usual: cream 40, sugar 24, rum 25, nutmeg 0.2
-    names: { en: egg nog | eggnogg | tom and jerry, es: rompope | ponche crema, de: eierpunsch, pt: gemada }
+    names: { en: egg nog | eggnogg | tom and jerry | ponche de crème | ponche crema, es: rompope | ponche crema, de: eierpunsch, pt: gemada }
 
   pumpkin spice latte:
     like: latte
@@ -479,7 +479,7 @@ dishes:
     defining: spirits 50, egg 45
     usual: syrup 15
     occasional: cream
-    names: { en: sherry flip | port flip | brandy flip | rum flip }
+    names: { en: sherry flip | port flip | brandy flip | rum flip | porto flip | whiskey flip | bourbon flip | egg flip | coffee flip }
 
   milk punch:
     course: drink
@@ -537,3 +537,16 @@ dishes:
     course: drink
     defining: gin 50, cream 30, egg white 30
     usual: lemon juice 25, syrup 20, sparkling water 45
+    names: { en: ramos fizz | new orleans fizz }
+
+  nut cream cocktail:
+    course: drink
+    defining: amaretto 30, cream 45
+    usual: crème de cacao 25, hazelnut liqueur 10
+    names: { en: pink squirrel | nutty irishman | toasted almond cocktail }
+
+  italian cream soda:
+    course: drink
+    defining: sparkling water 240, light cream 40
+    usual: syrup 45, whipped cream 15
+    names: { en: cremosa soda | french soda | dirty soda }

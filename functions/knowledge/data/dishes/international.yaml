@@ -82,7 +82,7 @@ dishes:
     defining: burger bun 80
     usual: ground beef 120, lettuce 15, tomato 25, onion 12, pickle 12, butter 3, mayonnaise 10, ketchup 8
     occasional: cheese, mustard
-    names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | quarter pounder burger | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer | smash | smash burguer, fr: burger | hamburger, it: hamburger, de: burger | hamburger, pt: hambúrguer | burguer | framburguer | smash, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare | skrovmål | parisersmörgås, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر, he: המבורגר | בורגר, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์ | เบอเกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
+    names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer | smash | smash burguer, fr: burger | hamburger, it: hamburger, de: burger | hamburger, pt: hambúrguer | burguer | framburguer | smash, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare | skrovmål | parisersmörgås, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر, he: המבורגר | בורגר, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์ | เบอเกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
 
   pizza:
     course: main
@@ -116,7 +116,7 @@ dishes:
     generic: true
     usual: chicken 180, bell pepper 35, onion 30, vegetable oil 10, salt 1.5
     occasional: yogurt, soy sauce
-    names: { en: brochette | on a stick | spiedie | spiedies, es: brocheta | chuzo, fr: brochette, it: spiedino | spiedini, de: spieß | spiess | grillspieß, pt: espetinho | espeto | espetada | churrasquinho, nl: spies | spiesje, sv: spett | grillspett, cs: špíz, ru: шашлычок | шашлычки, uk: шашличок, bg: шишче | шиш, el: σουβλάκια, ar: سيخ | أسياخ, he: שיפוד, hi: स्क्यूअर, th: เสียบไม้, vi: xiên, id: tusuk, ms: cucuk, ja: ブロシェット, ko: 꼬치 }
+    names: { en: brochette | on a stick, es: brocheta | chuzo, fr: brochette, it: spiedino | spiedini, de: spieß | spiess | grillspieß, pt: espetinho | espeto | espetada | churrasquinho, nl: spies | spiesje, sv: spett | grillspett, cs: špíz, ru: шашлычок | шашлычки, uk: шашличок, bg: шишче | шиш, el: σουβλάκια, ar: سيخ | أسياخ, he: שיפוד, hi: स्क्यूअर, th: เสียบไม้, vi: xiên, id: tusuk, ms: cucuk, ja: ブロシェット, ko: 꼬치 }
 
   steak:
     course: main
@@ -207,7 +207,7 @@ dishes:
     generic: true
     usual: ground meat 160, breadcrumbs 16, egg 15, onion 20, milk 12, vegetable oil 12, tomato sauce 70, salt 1
     occasional: parmesan, soy protein, mustard
-    names: { en: meatball, es: albóndigas | figatell | figatells | mandonguilles | albondigón, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne | polpeta, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle | kycklingbullar | lammbullar | älgbullar | viltbullar, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы | польпетте | польпете, uk: тефтелі | фрикадельки, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم, he: קציצות | קציצה, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子 | 肉だんご, ko: 미트볼 | 완자 }
+    names: { en: meatball | frikkadel, es: albóndigas | figatell | figatells | mandonguilles | albondigón, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne | polpeta, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle | kycklingbullar | lammbullar | älgbullar | viltbullar, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы | польпетте | польпете, uk: тефтелі | фрикадельки, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم, he: קציצות | קציצה, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子 | 肉だんご, ko: 미트볼 | 완자 }
 
   croquette:
     course: starter
@@ -736,3 +736,39 @@ dishes:
     usual: vegetable oil 18
     occasional: egg, milk
     names: { en: potato scollop }
+
+  mushroom stroganoff:
+    course: main
+    main: mushroom
+    defining: mushroom 210, sour cream 85
+    usual: onion 50, butter 17, wheat flour 8, vegetable stock 60, mustard 5, rice 160, salt 1.2
+    occasional: egg noodles, worcestershire sauce, soy sauce
+    names: { en: portobello stroganoff | vegetable stroganoff }
+
+  mushroom bourguignon:
+    course: main
+    method: stewed
+    defining: mushroom 220, red wine 100
+    usual: onion 50, carrot 55, butter 12, wheat flour 10, vegetable stock 70, potato 150, salt 1.5
+    occasional: soy sauce
+
+  mushroom bolognese:
+    course: main
+    defining: mushroom 140, pasta 240
+    usual: tomato sauce 160, carrot 25, celery 15, olive oil 14, parmesan 12, salt 1
+    occasional: walnut, soy sauce, soy protein, red wine
+
+  cauliflower fried rice:
+    course: main
+    method: stir-fried
+    defining: cauliflower rice 280, vegetable oil 18
+    usual: egg 50, soy sauce 12, scallion 10, pea 20, carrot 20, sesame oil 3, salt 1
+    occasional: oyster sauce, fish sauce
+    names: { en: fried cauliflower rice | cauli fried rice }
+
+  cauliflower mash:
+    course: side
+    defining: cauliflower 170
+    usual: cream 22, butter 9, salt 0.8
+    occasional: parmesan, potato
+    names: { en: cauli mash | mashed cauliflower }

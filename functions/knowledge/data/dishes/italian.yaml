@@ -222,7 +222,7 @@ dishes:
     defining: egg 155
     usual: parmesan 15, olive oil 13, onion 25, zucchini 45, salt 1
     occasional: milk
-    names: { ru: фриттата | кюкю, ja: フリッタータ, ko: 프리타타, el: σφουγγάτο | φρουτάλια | φουρτάλια, bg: фритата, ar: فريتاتا, he: פריטטה, en: crustless quiche | zucchini slice, pt: fritada }
+    names: { ru: фриттата | кюкю, ja: フリッタータ, ko: 프리타타, el: σφουγγάτο | φρουτάλια | φουρτάλια, bg: фритата, ar: فريتاتا, he: פריטטה, en: crustless quiche, pt: fritada }
 
   grissini:
     course: snack

@@ -125,3 +125,17 @@ dishes:
     defining: peanut butter 42, milk 230
     usual: condensed milk 36
     occasional: oats
+
+  sea moss punch:
+    course: drink
+    defining: seaweed 30
+    usual: milk 180, condensed milk 45, water 60, nutmeg 0.2
+    occasional: peanut, oats
+    names: { en: irish moss }
+
+  stout punch:
+    course: drink
+    defining: stout 160, condensed milk 50
+    usual: milk 100, nutmeg 0.2
+    occasional: egg, peanut
+    names: { en: guinness punch }

@@ -49,7 +49,7 @@ dishes:
     english: battered salt cod fritters
     defining: salt cod 80, batter 85
     usual: onion 16, vegetable oil 22
-    names: { en: saltfish fritters, es: bacalaítos, fr: accras de morue | accras | acras }
+    names: { en: saltfish fritters | stamp and go | saltfish accra | bajan fish cakes, es: bacalaítos, fr: accras de morue | accras | acras }
 
   sardinhas assadas:
     course: main

@@ -74,6 +74,7 @@ dishes:
     method: baked
     defining: wheat flour 30, sugar 40
     usual: cream 38, butter 15, egg 16, milk 28, jam 8
+    names: { en: malva | malvapoeding | cape brandy pudding }
   melktert:
     course: dessert
     method: baked
@@ -89,3 +90,24 @@ dishes:
     defining: wheat flour 36, sugar 38
     usual: vegetable oil 13, milk 16, butter 4, egg 6
     names: { en: koesister }
+
+  boerewors roll:
+    course: main
+    defining: hot dog bun 65, boerewors 130
+    usual: onion 30, tomato sauce 30
+    names: { en: boerie roll | boerie | wors roll }
+
+  monkey gland steak:
+    course: main
+    method: grilled
+    main: rump
+    defining: chutney 35, worcestershire sauce 10
+    usual: rump 220, ketchup 25, onion 30, french fries 150, butter 6
+    names: { en: monkey gland | monkeygland }
+
+  paptert:
+    course: side
+    method: baked
+    defining: cornmeal 45, water 120, cheddar 30
+    usual: cream 30, tomato 45, bacon 15, onion 15, salt 1
+    names: { en: pap tart }

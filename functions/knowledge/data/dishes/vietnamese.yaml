@@ -585,7 +585,7 @@ dishes:
     course: drink
     defining: coffee 110, condensed milk 38
     usual: ice 130
-    names: { en: vietnamese coffee | ca phe sua da, vi: cà phê sữa đá | cà phê sữa | cafe sữa | nâu đá | bạc xỉu | bạc sỉu | cafe sữa đá | cà phê nâu | cf sữa | cafe nâu | cà phê cốt dừa | cà phê dừa | phê sữa | nâu nóng | nâu lắc, zh: 越南咖啡 | 越式咖啡, ko: 연유커피 }
+    names: { en: vietnamese coffee | ca phe sua da | vietnamese cold brew | saigon coffee, vi: cà phê sữa đá | cà phê sữa | cafe sữa | nâu đá | bạc xỉu | bạc sỉu | cafe sữa đá | cà phê nâu | cf sữa | cafe nâu | cà phê cốt dừa | cà phê dừa | phê sữa | nâu nóng | nâu lắc, zh: 越南咖啡 | 越式咖啡, ko: 연유커피 }
   egg coffee:
     course: drink
     defining: coffee 90, egg yolk 32

@@ -227,7 +227,7 @@ raclette cheese:
   nearest: true
   per100g: { kcal: 389, protein: 25.6, carb: 1.6, fat: 31.1, fibre: 0, sugar: 1.6, sodium: 800 }
   serving: 60
-  names: { en: morbier | vacherin | mont d'or | raclette, fr: fromage à raclette | morbier | raclette | savoyarde | à la savoyarde, de: raclettekäse, ru: раклет, ja: ラクレット, ko: 라클렛 }
+  names: { en: morbier | mont d'or | raclette | vacherin mont d'or | vacherin fribourgeois | baked vacherin | vacherin cheese, fr: fromage à raclette | morbier | raclette | savoyarde | à la savoyarde, de: raclettekäse, ru: раклет, ja: ラクレット, ko: 라클렛 }
 
 alpine cheese:
   is: cheese

@@ -105,7 +105,7 @@ testicle:
   usda: 25140110
   nearest: true
   per100g: { kcal: 124, protein: 22.5, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 366 }
-  names: { en: rocky mountain oysters | prairie oysters | calf fries | lamb fries | criadillas, es: criadillas, tr: koç yumurtası | billur, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 | 牛宝 }
+  names: { en: prairie oysters | criadillas, es: criadillas, tr: koç yumurtası | billur, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 | 牛宝 }
 
 brain:
   is: offal

@@ -301,7 +301,7 @@ honeycomb toffee:
   per100g: { kcal: 394, protein: 0, carb: 98, fat: 0.2, fibre: 0, sugar: 62.9, sodium: 38 }
   sometimes: [dairy]
   serving: 15
-  names: { en: honeycomb | cinder toffee | hokey pokey | dalgona candy, ko: 달고나 }
+  names: { en: honeycomb | cinder toffee | dalgona candy, ko: 달고나 }
 
 dulce de leche:
   is: milk

@@ -239,7 +239,7 @@ cauliflower:
   per100g: { kcal: 23, protein: 1.8, carb: 4.1, fat: 0.5, fibre: 2.3, sugar: 2.1, sodium: 15 }
   tags: [fodmap]
   serving: 100
-  names: { en: gobi | gobhi | cauli | romanesco | cauliflower rice | riced cauliflower | caulilini | fioretto | ghobi, es: coliflor, fr: chou-fleur | dubarry | semoule de chou-fleur | fleurette de chou-fleur, it: cavolfiore, de: blumenkohl | karfiol, pt: couve-flor, nl: bloemkool, sv: blomkål, pl: kalafior, cs: květák, ru: цветная капуста, uk: цвітна капуста, bg: карфиол, el: κουνουπίδι, tr: karnabahar, ar: قرنبيط | زهرة, he: כרובית, hi: गोभी | फूलगोभी | फूल गोभी | गोबी, th: กะหล่ำดอก | ดอกกะหล่ำ, vi: súp lơ | bông cải | lơ | lơ trắng, id: kembang kol | bunga kol, ms: bunga kubis | kubis bunga, zh: 花菜 | 菜花 | 花椰菜 | 椰菜花, ja: カリフラワー, ko: 콜리플라워 | 콜리 | 컬리플라워 }
+  names: { en: gobi | gobhi | cauli | romanesco | caulilini | fioretto | ghobi, es: coliflor, fr: chou-fleur | dubarry | fleurette de chou-fleur, it: cavolfiore, de: blumenkohl | karfiol, pt: couve-flor, nl: bloemkool, sv: blomkål, pl: kalafior, cs: květák, ru: цветная капуста, uk: цвітна капуста, bg: карфиол, el: κουνουπίδι, tr: karnabahar, ar: قرنبيط | زهرة, he: כרובית, hi: गोभी | फूलगोभी | फूल गोभी | गोबी, th: กะหล่ำดอก | ดอกกะหล่ำ, vi: súp lơ | bông cải | lơ | lơ trắng, id: kembang kol | bunga kol, ms: bunga kubis | kubis bunga, zh: 花菜 | 菜花 | 花椰菜 | 椰菜花, ja: カリフラワー, ko: 콜리플라워 | 콜리 | 컬리플라워 }
 
 kohlrabi:
   is: vegetable
@@ -379,7 +379,7 @@ zucchini:
   is: vegetable
   usda: 169292
   per100g: { kcal: 15, protein: 1.1, carb: 2.7, fat: 0.4, fibre: 1, sugar: 1.7, sodium: 3 }
-  names: { en: courgette | summer squash | yellow squash | baby marrow | zucchine | zoodles | zucchini noodles | courgetti | pattypan | calabacita | crookneck | costata romanesco | gold bar squash | zuke | tromboncino | zucchini ribbons | zuchini | scallop squash, es: calabacín | calabacita | zapallito | espaguetis de calabacín | tallarines de calabacín | bubango | carbassó, fr: courgette | pâtisson | tagliatelles de courgettes | spaghettis de courgettes, it: zucchina | zucchine | spaghetti di zucchine | cucuzza, de: zucchini | zucchetti | zucchininudeln | zucchinispaghetti, pt: abobrinha | curgete | espaguete de abobrinha | macarrão de abobrinha, nl: courgette, sv: zucchini, pl: cukinia, cs: cuketa | patizon, ru: кабачок | цукини | кабачки | патиссон, uk: кабачок | цукіні | кабачки, bg: тиквичка | тиквички, el: κολοκυθάκι | κολοκυθάκια | κολοκύθι, tr: kabak | kabaklı, ar: كوسا | كوسة, he: קישוא | קישואים | זוקיני, hi: ज़ुकीनी, th: ซูกินี, vi: bí ngòi, id: zukini, ms: zukini, zh: 西葫芦 | 栉瓜 | 节瓜 | 角瓜 | 小瓜, ja: ズッキーニ, ko: 애호박 | 주키니 | 쥬키니 | 호박고지 }
+  names: { en: courgette | summer squash | yellow squash | baby marrow | zucchine | pattypan | calabacita | crookneck | costata romanesco | gold bar squash | zuke | tromboncino | zucchini ribbons | zuchini | scallop squash, es: calabacín | calabacita | zapallito | espaguetis de calabacín | tallarines de calabacín | bubango | carbassó, fr: courgette | pâtisson | tagliatelles de courgettes | spaghettis de courgettes, it: zucchina | zucchine | spaghetti di zucchine | cucuzza, de: zucchini | zucchetti | zucchininudeln | zucchinispaghetti, pt: abobrinha | curgete | espaguete de abobrinha | macarrão de abobrinha, nl: courgette, sv: zucchini, pl: cukinia, cs: cuketa | patizon, ru: кабачок | цукини | кабачки | патиссон, uk: кабачок | цукіні | кабачки, bg: тиквичка | тиквички, el: κολοκυθάκι | κολοκυθάκια | κολοκύθι, tr: kabak | kabaklı, ar: كوسا | كوسة, he: קישוא | קישואים | זוקיני, hi: ज़ुकीनी, th: ซูกินี, vi: bí ngòi, id: zukini, ms: zukini, zh: 西葫芦 | 栉瓜 | 节瓜 | 角瓜 | 小瓜, ja: ズッキーニ, ko: 애호박 | 주키니 | 쥬키니 | 호박고지 }
 
 squash blossom:
   is: vegetable
@@ -925,7 +925,7 @@ seaweed:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 20
-  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | irish moss | codium, es: alga | algas | lechuga de mar | kaiso | yuyo, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger | söl, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ | おきゅうと, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 | 해조류 | 매생잇 }
+  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | codium, es: alga | algas | lechuga de mar | kaiso | yuyo, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger | söl, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ | おきゅうと, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 | 해조류 | 매생잇 }
 
 nori:
   is: seaweed
@@ -1052,3 +1052,18 @@ deodeok root:
   nearest: true
   per100g: { kcal: 88, protein: 2.1, carb: 21.2, fat: 0.1, fibre: 1.8, sugar: 3.6, sodium: 4 }
   names: { ko: 더덕, ja: 蔓人参 | ツルニンジン }
+
+cauliflower rice:
+  is: cauliflower
+  usda: 170397
+  per100g: { kcal: 23, protein: 1.8, carb: 4.1, fat: 0.5, fibre: 2.3, sugar: 2.1, sodium: 15 }
+  serving: 140
+  names: { en: riced cauliflower | cauli rice, es: arroz de coliflor, fr: riz de chou-fleur | semoule de chou-fleur, it: riso di cavolfiore, de: blumenkohlreis, nl: bloemkoolrijst, sv: blomkålsris }
+
+zucchini noodles:
+  is: zucchini
+  usda: 169292
+  per100g: { kcal: 15, protein: 1.1, carb: 2.7, fat: 0.4, fibre: 1, sugar: 1.7, sodium: 3 }
+  sometimes: [gluten]
+  serving: 180
+  names: { en: zoodles | courgetti | courgette noodles | spiralized zucchini | spiralised courgette, nl: courgetti }

@@ -51,7 +51,7 @@ burger sauce:
   defining: mayonnaise 62
   usual: ketchup 18, pickle 12, mustard 5, sugar 3
   occasional: worcestershire sauce
-  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce | dijonnaise | mustard mayo, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy | sauce hannibal | sauce brazil | sauce brasil | sauce dallas | sauce deluxe | sauce mammouth | sauce cheesy | sauce giant | sauce bicky | sauce fish | sauce riche, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус, uk: соус бургер | бургерний, bg: бургер сос, ar: بيج تيستي | صوص تكساس }
+  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy | sauce hannibal | sauce brazil | sauce brasil | sauce dallas | sauce deluxe | sauce mammouth | sauce cheesy | sauce giant | sauce bicky | sauce fish | sauce riche, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус, uk: соус бургер | бургерний, bg: бургер сос, ar: بيج تيستي | صوص تكساس }
 
 marie rose sauce:
   role: sauce
@@ -350,3 +350,11 @@ tirokafteri:
   defining: feta 60, chili 6
   usual: greek yogurt 18, bell pepper 8, olive oil 8
   names: { en: htipiti | whipped feta | spicy feta dip, el: τυροκαυτερή | χτυπητή | τυροσαλάτα, bg: тирокафтери | тиросалата, de: chtipiti | htipiti | ktipiti }
+
+dijonnaise:
+  role: sauce
+  serving: 25
+  defining: dijon mustard 25
+  usual: mayonnaise 72, lemon juice 3
+  occasional: cream
+  names: { en: mustard mayo }

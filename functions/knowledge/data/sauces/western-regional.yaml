@@ -32,7 +32,7 @@ alabama white sauce:
   defining: mayonnaise 72, cider vinegar 18
   usual: horseradish 4, sugar 4, black pepper 1
   occasional: worcestershire sauce
-  names: { en: white bbq sauce }
+  names: { en: white bbq sauce | alabama sauce | bama sauce }
 
 honey chipotle sauce:
   role: sauce

@@ -206,7 +206,7 @@ horseradish sauce:
   defining: horseradish 20
   usual: sour cream 50, mayonnaise 28, salt 0.5
   occasional: wheat flour
-  names: { en: horseradish cream | creamy horseradish | horsey sauce | tiger sauce | creamed horseradish, de: meerrettichsauce | sahnemeerrettich | meerrettichsoße | krensoße | krensauce | oberskren, sv: pepparrotssås | pepparrotskräm, pl: sos chrzanowy }
+  names: { en: horseradish cream | creamy horseradish | horsey sauce | tiger sauce | creamed horseradish | horsey, de: meerrettichsauce | sahnemeerrettich | meerrettichsoße | krensoße | krensauce | oberskren, sv: pepparrotssås | pepparrotskräm, pl: sos chrzanowy }
 
 hollandaise:
   role: sauce
