@@ -1008,6 +1008,7 @@ dishes:
     defining: meringue 26, ice cream 90
     usual: whipped cream 30, berry sauce 24
     occasional: almond
+    names: { en: vacherin }
 
   cervelle de canut:
     course: starter

@@ -289,7 +289,7 @@ dishes:
     defining: almond 15, dark chocolate 10
     usual: sugar 9, butter 5, candied fruit 7, wheat flour 2
     occasional: hazelnut
-    names: { de: florentiner, fr: florentin, sv: mandelflarn, nl: kletskop | kletskoppen }
+    names: { de: florentiner, fr: florentin, sv: mandelflarn, nl: kletskop | kletskoppen, en: florentines }
 
   rugelach:
     course: dessert

@@ -33,7 +33,7 @@ dishes:
     main: milk
     defining: milk 290
     usual: espresso 45
-    names: { en: caffe latte | cafe latte | iced latte | coffee with milk | white coffee | cafe au lait | caffe misto | spanish latte, es: café con leche | manchado | manchada | leche manchada | barraquito | café lágrima, fr: café au lait | café crème, it: caffellatte | latte macchiato, de: milchkaffee | latte macchiato, pt: café com leite | galão | meia de leite, nl: koffie verkeerd, sv: kaffe latte, pl: kawa z mlekiem, cs: káva s mlékem, ru: латте, uk: лате, bg: лате, el: λάτε, tr: sütlü kahve, ar: لاتيه | سبانش لاتيه, he: לאטה | קפה הפוך | הפוך, hi: लाटे, th: ลาเต้, zh: 拿铁 | 欧蕾 | 啡走, ja: カフェラテ | ラテ | カフェオレ | オレ | オーレ, ko: 라떼 | 카페라떼 | 라테 | 돌체라떼 }
+    names: { en: caffe latte | cafe latte | iced latte | coffee with milk | white coffee | cafe au lait | caffe misto | spanish latte | white americano | cold coffee, es: café con leche | manchado | manchada | leche manchada | barraquito | café lágrima, fr: café au lait | café crème, it: caffellatte | latte macchiato, de: milchkaffee | latte macchiato, pt: café com leite | galão | meia de leite, nl: koffie verkeerd, sv: kaffe latte, pl: kawa z mlekiem, cs: káva s mlékem, ru: латте, uk: лате, bg: лате, el: λάτε, tr: sütlü kahve, ar: لاتيه | سبانش لاتيه, he: לאטה | קפה הפוך | הפוך, hi: लाटे, th: ลาเต้, zh: 拿铁 | 欧蕾 | 啡走, ja: カフェラテ | ラテ | カフェオレ | オレ | オーレ, ko: 라떼 | 카페라떼 | 라테 | 돌체라떼 }
 
   cappuccino:
     course: drink
@@ -46,13 +46,13 @@ dishes:
     course: drink
     main: milk
     defining: milk 160, espresso 55
-    names: { ru: флэт уайт, uk: флет вайт, ar: فلات وايت, zh: 澳白 | 馥芮白, ja: フラットホワイト, ko: 플랫화이트 }
+    names: { ru: флэт уайт, uk: флет вайт, ar: فلات وايت, zh: 澳白 | 馥芮白, ja: フラットホワイト, ko: 플랫화이트, en: magic coffee }
 
   macchiato:
     course: drink
     main: milk
     defining: espresso 40, milk 30
-    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו, th: มัคคิอาโต้ | แมคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
+    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar | piccolo coffee, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו, th: มัคคิอาโต้ | แมคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
 
   caramel macchiato:
     like: latte

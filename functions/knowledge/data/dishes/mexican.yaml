@@ -430,7 +430,7 @@ dishes:
     defining: pinto bean 150
     usual: bacon 14, chorizo 15, pico de gallo 32, water 55
     occasional: frankfurter, beer
-    names: { en: charro beans | borracho beans, es: frijoles borrachos }
+    names: { en: charro beans | borracho beans | borracho pinto beans, es: frijoles borrachos }
 
   ensalada de nopales:
     course: salad

@@ -17,6 +17,7 @@ dishes:
     english: curry in a hollowed loaf
     defining: bread 190, onion tomato masala 150
     usual: mutton 115, potato 65
+    names: { en: bunnies | quarter bunny | mutton bunny }
   boerewors:
     course: main
     method: grilled

@@ -15,6 +15,7 @@ dishes:
     english: arepa with chicken and avocado
     defining: arepa dough 145, chicken 80, avocado 55
     usual: mayonnaise 24, salt 0.5
+    names: { en: reina arepa }
 
   pabellón criollo:
     course: main

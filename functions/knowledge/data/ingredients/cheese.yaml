@@ -141,7 +141,7 @@ gorgonzola:
   usda: 14101010
   per100g: { kcal: 353, protein: 21.4, carb: 2.3, fat: 28.7, fibre: 0, sugar: 0.5, sodium: 1146 }
   tags: [rennet]
-  names: { en: dolcelatte, it: gorgonzola | zola, ru: горгонзола, uk: горгонзола, bg: горгонзола, el: γκοργκοντζόλα, ar: جورجونزولا, he: גורגונזולה, zh: 戈贡佐拉, ja: ゴルゴンゾーラ, ko: 고르곤졸라, fr: gorgo }
+  names: { en: dolcelatte | gorg, it: gorgonzola | zola, ru: горгонзола, uk: горгонзола, bg: горгонзола, el: γκοργκοντζόλα, ar: جورجونزولا, he: גורגונזולה, zh: 戈贡佐拉, ja: ゴルゴンゾーラ, ko: 고르곤졸라, fr: gorgo }
 
 roquefort:
   is: blue cheese
@@ -407,7 +407,7 @@ cream cheese:
   usda: 173418
   per100g: { kcal: 350, protein: 6.2, carb: 5.5, fat: 34.4, fibre: 0, sugar: 3.8, sodium: 314 }
   tags: [lactose]
-  names: { en: philadelphia | philadelphia cheese | neufchatel | boursin | schmear | shmear | cheese spread | catupiry | requeijão | scallion spread, es: queso crema | queso de untar | crema de queso, fr: fromage à la crème | fromage à tartiner | kiri | vache qui rit | la vache qui rit | st môret | saint-môret | tartare ail et fines herbes | carré frais, it: formaggio spalmabile, de: frischkäse, pt: requeijão | catupiry | queijo creme | filadélfia | polenguinho | requeijão de corte | catupiri | catupiry original | cremily, nl: roomkaas | kruidenkaas, sv: färskost, pl: serek | serek śmietankowy | serkiem | serek philadelphia | almette, cs: smetanový sýr | krémový sýr | lučina | žervé | gervais, ru: сливочный сыр | творожный сыр | крем-чиз | крем-сыр | креметте | буко | сыр буко, uk: вершковий сир | крем-сир, bg: крема сирене | крем сирене, el: τυρί κρέμα | κατίκι | φιλαδέλφεια, tr: krem peynir, ar: جبنة كريمي | جبن كريمي | كيري | جبن سائل | بوك, he: גבינת שמנת | גבינת נפוליאון, hi: क्रीम चीज़, th: ครีมชีส, vi: phô mai kem | kem phô mai, id: keju krim | krim keju, ms: keju krim, zh: 奶油奶酪 | 奶油芝士 | 忌廉芝士, ja: クリームチーズ, ko: 크림치즈 | 크치 }
+  names: { en: philadelphia | philadelphia cheese | neufchatel | boursin | schmear | shmear | cheese spread | catupiry | requeijão | scallion spread | scallion cc | veggie cc | plain cc, es: queso crema | queso de untar | crema de queso, fr: fromage à la crème | fromage à tartiner | kiri | vache qui rit | la vache qui rit | st môret | saint-môret | tartare ail et fines herbes | carré frais, it: formaggio spalmabile, de: frischkäse, pt: requeijão | catupiry | queijo creme | filadélfia | polenguinho | requeijão de corte | catupiri | catupiry original | cremily, nl: roomkaas | kruidenkaas, sv: färskost, pl: serek | serek śmietankowy | serkiem | serek philadelphia | almette, cs: smetanový sýr | krémový sýr | lučina | žervé | gervais, ru: сливочный сыр | творожный сыр | крем-чиз | крем-сыр | креметте | буко | сыр буко, uk: вершковий сир | крем-сир, bg: крема сирене | крем сирене, el: τυρί κρέμα | κατίκι | φιλαδέλφεια, tr: krem peynir, ar: جبنة كريمي | جبن كريمي | كيري | جبن سائل | بوك, he: גבינת שמנת | גבינת נפוליאון, hi: क्रीम चीज़, th: ครีมชีส, vi: phô mai kem | kem phô mai, id: keju krim | krim keju, ms: keju krim, zh: 奶油奶酪 | 奶油芝士 | 忌廉芝士, ja: クリームチーズ, ko: 크림치즈 | 크치 }
 
 cottage cheese:
   is: cheese

@@ -161,7 +161,7 @@ deli turkey:
   per100g: { kcal: 106, protein: 14.8, carb: 2.2, fat: 3.8, fibre: 0, sugar: 0.9, sodium: 810 }
   tags: [processed]
   serving: 80
-  names: { en: smoked turkey | turkey ham | sliced turkey | turkey pastrami, es: jamón de pavo, fr: jambon de dinde, it: fesa di tacchino, de: putenschinken, pt: peito de peru | blanquet | chester, tr: hindi füme, ar: تركي مدخن | حبش مدخن | رومي مدخن | تيركي, bg: пуешко филе пушено | пуешка шунка, he: פסטרמה הודו }
+  names: { en: smoked turkey | turkey ham | sliced turkey | turkey pastrami, es: jamón de pavo, fr: jambon de dinde, it: fesa di tacchino, de: putenschinken | putenbrustschinken | truthahnschinken, pt: peito de peru | blanquet | chester, tr: hindi füme, ar: تركي مدخن | حبش مدخن | رومي مدخن | تيركي, bg: пуешко филе пушено | пуешка шунка, he: פסטרמה הודו }
 
 smoked pork:
   is: cured meat
@@ -221,7 +221,7 @@ beef sausage:
   sometimes: [gluten, soy, mustard]
   tags: [processed]
   serving: 90
-  names: { en: beef frank | beef frankfurter | beef salami | beef pepperoni | beef chorizo, de: rindswurst | rindersalami, nl: ossenworst, tr: dana sosis, id: sosis sapi }
+  names: { en: beef frank | beef frankfurter | beef salami | beef pepperoni | beef chorizo | beef breakfast sausage | beef kielbasa | beef bratwurst, de: rindswurst | rindersalami, nl: ossenworst, tr: dana sosis, id: sosis sapi }
 
 chicken sausage:
   is: chicken
@@ -230,7 +230,7 @@ chicken sausage:
   sometimes: [gluten, soy]
   tags: [processed]
   serving: 80
-  names: { en: chicken frank, de: geflügelwurst | geflügelbratwurst | geflügelwiener, id: sosis ayam, ms: sosej ayam }
+  names: { en: chicken frank | chicken breakfast sausage | chicken andouille | chicken bratwurst, de: geflügelwurst | geflügelbratwurst | geflügelwiener, id: sosis ayam, ms: sosej ayam }
 
 turkey sausage:
   is: turkey
@@ -239,7 +239,7 @@ turkey sausage:
   sometimes: [gluten, soy]
   tags: [processed]
   serving: 70
-  names: { en: turkey salami | turkey pepperoni | turkey chorizo }
+  names: { en: turkey salami | turkey pepperoni | turkey chorizo | turkey breakfast sausage | turkey kielbasa | turkey andouille }
 
 italian sausage:
   is: sausage

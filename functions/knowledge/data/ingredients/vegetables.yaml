@@ -1058,6 +1058,7 @@ cauliflower rice:
   usda: 170397
   per100g: { kcal: 23, protein: 1.8, carb: 4.1, fat: 0.5, fibre: 2.3, sugar: 2.1, sodium: 15 }
   serving: 140
+  role: starch
   names: { en: riced cauliflower | cauli rice, es: arroz de coliflor, fr: riz de chou-fleur | semoule de chou-fleur, it: riso di cavolfiore, de: blumenkohlreis, nl: bloemkoolrijst, sv: blomkålsris }
 
 zucchini noodles:
@@ -1066,4 +1067,5 @@ zucchini noodles:
   per100g: { kcal: 15, protein: 1.1, carb: 2.7, fat: 0.4, fibre: 1, sugar: 1.7, sodium: 3 }
   sometimes: [gluten]
   serving: 180
+  role: starch
   names: { en: zoodles | courgetti | courgette noodles | spiralized zucchini | spiralised courgette, nl: courgetti }

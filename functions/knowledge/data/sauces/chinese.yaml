@@ -130,7 +130,7 @@ yellow bean paste:
   serving: 15
   defining: soy 50, water 28, salt 11
   usual: wheat flour 11
-  names: { en: yellow bean sauce | yellow soybean paste, th: เต้าเจี้ยว | เต้าเจี๊ยว, id: tauco | taoco | tauco medan | taoto, ms: taucu | taucho | tauchu | tauco, zh: 黄豆酱 | 黄酱 | 大酱 | 豆酱 | 柱侯 | 普宁豆酱 | 柱候 }
+  names: { en: yellow bean sauce | yellow soybean paste | yellow bean dishes, th: เต้าเจี้ยว | เต้าเจี๊ยว, id: tauco | taoco | tauco medan | taoto, ms: taucu | taucho | tauchu | tauco, zh: 黄豆酱 | 黄酱 | 大酱 | 豆酱 | 柱侯 | 普宁豆酱 | 柱候 }
 doubanjiang:
   role: seasoning
   serving: 15
@@ -143,7 +143,7 @@ black bean sauce:
   defining: fermented black beans 15, soy sauce 15, water 45
   usual: garlic 8, vegetable oil 8, sugar 4, shaoxing wine 4, cornstarch 3, oyster sauce 5
   occasional: sesame oil
-  names: { en: black bean garlic sauce, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí }
+  names: { en: black bean garlic sauce | black bean dishes | green pepper and black bean | black bean and green pepper, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí }
 xo sauce:
   role: sauce
   serving: 20
@@ -213,7 +213,7 @@ sweet and sour sauce:
   defining: sugar 28, rice vinegar 20, water 28
   usual: ketchup 18, cornstarch 4, soy sauce 3
   occasional: pineapple
-  names: { en: sweet & sour sauce | sweet n sour sauce | sweet sour sauce, es: salsa agridulce, fr: sauce aigre-douce, it: salsa agrodolce, de: süß-saure sauce | süß-sauer-sauce, pt: molho agridoce | agridoce, nl: zoetzure saus, sv: sötsur sås, pl: sos słodko-kwaśny, cs: sladkokyselá omáčka | sladkokyselý, ru: кисло-сладкий соус, tr: tatlı ekşi sos, vi: sốt chua ngọt | chua ngọt | xốt chua ngọt, id: saus asam manis, zh: 糖醋汁 | 酸甜酱 | 甘酢 | 酸甜汁 | 咕噜汁 | 咕噜 | 咕咾 | 古老, ko: 탕수소스 | 탕수육소스, ar: حلو وحامض | صوص حلو وحامض | سويت اند ساور, he: חמוץ מתוק, hi: स्वीट एंड सॉर, th: ซอสเปรี้ยวหวาน, ja: 甘酢 | 甘酢あん | 甘酢あんかけ, bg: сладко-кисел сос, uk: кисло-солодкий, el: γλυκόξινη }
+  names: { en: sweet & sour sauce | sweet n sour sauce | sweet sour sauce | sweet and sour dishes, es: salsa agridulce, fr: sauce aigre-douce, it: salsa agrodolce, de: süß-saure sauce | süß-sauer-sauce, pt: molho agridoce | agridoce, nl: zoetzure saus, sv: sötsur sås, pl: sos słodko-kwaśny, cs: sladkokyselá omáčka | sladkokyselý, ru: кисло-сладкий соус, tr: tatlı ekşi sos, vi: sốt chua ngọt | chua ngọt | xốt chua ngọt, id: saus asam manis, zh: 糖醋汁 | 酸甜酱 | 甘酢 | 酸甜汁 | 咕噜汁 | 咕噜 | 咕咾 | 古老, ko: 탕수소스 | 탕수육소스, ar: حلو وحامض | صوص حلو وحامض | سويت اند ساور, he: חמוץ מתוק, hi: स्वीट एंड सॉर, th: ซอสเปรี้ยวหวาน, ja: 甘酢 | 甘酢あん | 甘酢あんかけ, bg: сладко-кисел сос, uk: кисло-солодкий, el: γλυκόξινη }
 plum sauce:
   role: sauce
   serving: 30

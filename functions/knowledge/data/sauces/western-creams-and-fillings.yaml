@@ -129,7 +129,7 @@ veggie patty:
   serving: 100
   usual: black bean 36, soy protein 4, brown rice 20, onion 8, carrot 8, mushroom 8, breadcrumbs 9, vegetable oil 6, salt 1.1
   occasional: egg, cheese, walnut, sesame
-  names: { en: vegetable patty | bean patty | garden patty, de: gemüsebratling | gemüsefrikadelle | gemüsepflanzerl, sv: grönsaksbiff | vegobullar | grönsaksbullar | vegobiff | vegobiffar | vegetariska biffar | grönsaksbiffar | morotsbiffar | bönbiffar, bg: зеленчукови кюфтета | зеленчуково кюфте | постни кюфтета }
+  names: { en: vegetable patty | bean patty | garden patty | black bean patty | chickpea patty | lentil patty | quinoa patty, de: gemüsebratling | gemüsefrikadelle | gemüsepflanzerl, sv: grönsaksbiff | vegobullar | grönsaksbullar | vegobiff | vegobiffar | vegetariska biffar | grönsaksbiffar | morotsbiffar | bönbiffar, bg: зеленчукови кюфтета | зеленчуково кюфте | постни кюфтета }
 
 refried beans:
   role: starch
