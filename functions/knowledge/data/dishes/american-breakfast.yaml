@@ -122,7 +122,7 @@ dishes:
     defining: potato 135
     usual: vegetable oil 17, salt 0.5
     occasional: butter, wheat flour, soybean oil
-    names: { en: hash brown | hashbrowns | hashbrown | hash rounds | potato rounds | hash brown bites, ru: хашбраун, zh: 薯饼, ja: ハッシュドポテト, ko: 해시브라운 | 해쉬브라운 | 해쉬포테이토 | 맛감자 | 해쉬감자 | 해시포테이토 }
+    names: { en: hash brown | hashbrowns | hashbrown, ru: хашбраун, zh: 薯饼, ja: ハッシュドポテト, ko: 해시브라운 | 해쉬브라운 | 해쉬포테이토 | 맛감자 | 해쉬감자 | 해시포테이토 }
 
   hash brown casserole:
     course: side

@@ -326,7 +326,7 @@ dishes:
 
   ice cream sandwich:
     course: dessert
-    defining: ice cream 85, cookie dough 55
+    defining: ice cream 80, cookie dough 45
     occasional: chocolate chips
     names: { es: corte de helado | helado al corte | sándwich de nata | sándwich helado }
 

@@ -171,7 +171,7 @@ dishes:
     defining: hash browns 190
     usual: egg 100, american cheese 36, pan spray 0.3
     occasional: sausage, country gravy
-    names: { en: loaded hash browns | tot bowl }
+    names: { en: tot bowl }
 
   egg in a hole:
     course: main
@@ -750,7 +750,7 @@ dishes:
     defining: chicken breast 130
     usual: vegetable oil 4, salt 1.5
     occasional: soy sauce, butter
-    names: { en: grilled tenders | blackened tenders | blackened chicken tenders | naked tenders | grilled chicken bites | grilled chicken strips | grilled strips }
+    names: { en: grilled tenders | blackened tenders | blackened chicken tenders | naked tenders | grilled chicken bites | grilled chicken strips | grilled strips | grilled chicken tenderloins }
 
   chicken scampi:
     like: shrimp scampi
@@ -912,3 +912,23 @@ dishes:
     course: side
     defining: pasta 70, pineapple 45
     usual: whipped cream 30, egg 10, mandarin 25, marshmallow 10, sugar 12
+
+  loaded hash browns:
+    like: hash brown bowl
+    course: side
+    defining: hash browns 160
+    usual: egg 30, bacon 10
+
+  hash rounds:
+    like: hash browns
+    method: deep-fried
+    pieces: 12
+    names: { en: potato rounds | hash brown bites }
+
+  kale chips:
+    course: snack
+    method: baked
+    defining: kale 70
+    usual: olive oil 10, salt 0.7
+    occasional: cashew, parmesan, sesame
+    names: { en: kale crisps }

@@ -51,7 +51,7 @@ dishes:
     course: main
     method: smoked
     usual: brisket 110, pork ribs 130, kielbasa 85, barbecue sauce 55, coleslaw 100, baked beans 110, cornbread 60
-    names: { en: bbq platter | bbq combo | bbq plate }
+    names: { en: bbq platter | bbq combo | bbq plate | two meat plate | three meat plate }
 
   nashville hot chicken:
     like: fried chicken
@@ -289,7 +289,7 @@ dishes:
     course: side
     method: baked
     pieces: 1
-    defining: cornbread 75
+    defining: cornbread 85
     usual: sugar 6
     names: { en: cornbread muffin | corn bread muffin }
 

@@ -67,7 +67,7 @@ dishes:
   mozzarella sticks:
     course: starter
     method: deep-fried
-    pieces: 8
+    pieces: 9
     defining: mozzarella 125, breading 65
     usual: vegetable oil 21, tomato sauce 65
     names: { en: cheese sticks | fried mozzarella | mozzarella dippers | mozz sticks | mozza sticks | mozzarella bites | mozzarella wedges | mozzarella stix | cheese stix | mozzarella cheese sticks | mozzarella planks | mozzarella triangles | mozzarella logs | mozzarella moons | fried cheese wedges, es: palitos de queso | dedos de queso | palitos de mozzarella | fingers de queso | fingers de mozzarella, pt: palitos de queijo, ru: сырные палочки, ar: أصابع الموزاريلا | موزاريلا ستيكس | أصابع موزاريلا | موتزاريلا ستيكس, th: ชีสสติ๊ก | ชีสบอล | ชีสทอด, zh: 芝士条 | 起司条 | 芝士棒 | 起司棒 | 奶酪条, ja: モッツァレラスティック | チーズスティック | チーズフライ, ko: 치즈스틱, uk: сирні палички, bg: моцарела пръчици | пръчици моцарела | кашкавалени пръчици, el: στικς μοτσαρέλας, he: אצבעות מוצרלה, hi: चीज़ स्टिक | चीज़ बॉल, vi: phô mai que | phomai que | phô mai viên | phô mai chiên | pho mát que | pho mát viên | phô mai rán | pho mát chiên, cs: mozzarellové tyčinky | sýrové tyčinky, sv: ostpinnar, nl: kaassticks | kaasstick }
@@ -86,7 +86,7 @@ dishes:
     method: deep-fried
     defining: onion 300, seasoned flour coating 120
     usual: vegetable oil 75, remoulade 50
-    names: { en: blooming onion | cactus blossom | onion bloom | onion loaf | onion flower }
+    names: { en: blooming onion | cactus blossom | onion bloom | onion loaf | onion flower | fried onion blossom }
 
   jalapeño poppers:
     course: starter
@@ -492,6 +492,7 @@ dishes:
     pieces: 6
     defining: shrimp 120
     usual: cocktail sauce 50, lemon 15
+    names: { en: jumbo shrimp cocktail }
 
   fried shrimp:
     course: main
@@ -587,7 +588,7 @@ dishes:
     method: steamed
     defining: lobster 190
     usual: butter 42, lemon 20
-    names: { en: whole lobster | lobster dinner }
+    names: { en: whole lobster | lobster dinner | live lobster | live maine lobster | twin lobster tails }
 
   steamed crab legs:
     course: main
@@ -915,6 +916,7 @@ dishes:
     defining: chipped potato 135
     usual: vegetable oil 15, salt 0.5
     occasional: wheat flour, soybean oil
+    pieces: 16
     names: { en: tots | potato tots | potato gems | potato smiles | taters | potato puffs | tater kegs | potato waffles | smiley faces | tator tots }
 
   loaded baked potato:

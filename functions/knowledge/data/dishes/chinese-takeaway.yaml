@@ -148,9 +148,10 @@ dishes:
     course: starter
     method: deep-fried
     main: pork
-    defining: wonton wrapper 32, vegetable oil 10
-    usual: cabbage 45, pork 18, carrot 8, celery 5, soy sauce 3, sesame oil 1
+    defining: wonton wrapper 60, vegetable oil 18
+    usual: cabbage 85, pork 34, carrot 15, celery 10, soy sauce 6, sesame oil 2
     occasional: shrimp, peanut butter
+    pieces: 2
     names: { en: eggroll, he: אגרול, id: ekado | egg chicken roll }
   crab rangoon:
     course: starter

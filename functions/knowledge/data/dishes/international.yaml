@@ -123,7 +123,7 @@ dishes:
     method: grilled
     main: sirloin
     generic: true
-    usual: sirloin 230, butter 12, vegetable oil 8, black pepper 1
+    usual: sirloin 230, butter 8, vegetable oil 4, black pepper 1
     occasional: soybean oil
     names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek | külbastı, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
 
@@ -327,8 +327,8 @@ dishes:
   scrambled eggs:
     course: main
     method: pan-fried
-    defining: egg 120
-    usual: butter 10, milk 16, salt 0.4
+    defining: egg 110
+    usual: butter 7, milk 15, salt 0.4
     occasional: cream, soybean oil
     names: { en: two scrambled | three scrambled, es: huevos revueltos | revuelto, fr: œufs brouillés | brouillade, it: uova strapazzate, de: rührei | eierspeise, pt: ovos mexidos, nl: roerei, sv: äggröra, pl: jajecznica, cs: míchaná vejce | míchaná vajíčka, ru: скрэмбл | яичница-болтунья, uk: скрембл, bg: бъркани яйца | бъркани, el: αυγά σκραμπλ | σκραμπλ, ar: بيض مخفوق | سكرامبل, he: ביצה מקושקשת | מקושקשת, th: ไข่คน | ไข่กวน, vi: trứng bác, id: telur orak-arik | orak arik | orak arik telur | telor orak arik, zh: 美式炒蛋, ja: スクランブルエッグ, ko: 스크램블에그 | 스크램블 | 에그스크램블 | 스크럼블, ms: telur hancur, tr: çırpılmış yumurta }
 
@@ -504,7 +504,7 @@ dishes:
   garlic bread:
     course: side
     method: baked
-    pieces: 2
+    pieces: 3
     defining: baguette 90, garlic 4
     usual: butter 22, soybean oil 2
     occasional: parmesan, mozzarella
@@ -522,7 +522,7 @@ dishes:
     method: raw
     usual: carrot 60, celery 40, cucumber 50, bell pepper 40
     occasional: sour cream dip
-    names: { en: veggie sticks | vegetable sticks | carrot sticks, fr: crudités, it: pinzimonio, de: gemüsesticks | rohkost, ja: 野菜スティック }
+    names: { en: veggie sticks | vegetable sticks | carrot sticks | carrots and celery | celery and carrots, fr: crudités, it: pinzimonio, de: gemüsesticks | rohkost, ja: 野菜スティック }
 
   skillet:
     course: main

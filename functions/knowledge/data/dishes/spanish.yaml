@@ -674,7 +674,7 @@ dishes:
   churros:
     course: dessert
     method: deep-fried
-    pieces: 5
+    pieces: 3
     defining: wheat flour 52
     usual: water 48, vegetable oil 24, sugar 14, chocolate sauce 35
     occasional: egg, butter
