@@ -25,7 +25,7 @@ dishes:
     method: pan-fried
     english: steak with fried onions
     defining: sirloin 190, fried onion 32
-    usual: gravy 90, butter 11, mustard 4
+    usual: gravy 90, butter 11, mustard 4, red wine 12
     names: { cs: vídeňská roštěná }
 
   backhendl:

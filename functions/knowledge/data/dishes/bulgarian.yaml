@@ -68,7 +68,7 @@ dishes:
     course: soup
     method: boiled
     english: meatball soup with egg and yogurt
-    defining: ground meat 62
+    defining: ground pork and beef 62
     usual: vegetable stock 230, rice 16, vermicelli 16, yogurt 24, egg 15, wheat flour 6, carrot 16, salt 0.5
     names: { bg: супа топчета | топчета | супа с топчета | супа от топчета | чорба топчета }
 
@@ -102,10 +102,10 @@ dishes:
   kyufte:
     course: main
     method: grilled
-    main: ground meat
+    main: ground pork and beef
     pieces: 2
     english: grilled meat patties
-    usual: ground meat 160, onion 26, bread 11, cumin 1
+    usual: ground pork and beef 160, onion 26, bread 11, cumin 1
     occasional: egg
     names: { bg: кюфте | кюфтета | нервозно кюфте }
 
@@ -113,7 +113,7 @@ dishes:
     course: main
     method: grilled
     english: cheese-stuffed patty
-    defining: ground meat 210, kashkaval 45
+    defining: ground pork and beef 210, kashkaval 45
     usual: mushroom 26, pickle 20, onion 22
     occasional: egg, bread
     names: { bg: татарско кюфте }
@@ -174,7 +174,7 @@ dishes:
     course: main
     method: baked
     english: potato and mince moussaka
-    defining: potato 190, ground meat 110
+    defining: potato 190, ground pork and beef 110
     usual: yogurt 65, egg 36, wheat flour 9, tomato 42, onion 26, vegetable oil 14, salt 1.5
     occasional: kashkaval
     names: { bg: мусака }
@@ -297,7 +297,7 @@ dishes:
     method: grilled
     english: grilled mince toast
     defining: bread 62
-    usual: ground meat 45, kashkaval 26, egg 13
+    usual: ground pork and beef 45, kashkaval 26, egg 13
     names: { bg: принцеса | странджанка }
 
   tikvenik:
@@ -430,7 +430,7 @@ dishes:
     course: main
     method: baked
     english: meat loaf with boiled egg
-    defining: ground meat 160, egg 55
+    defining: ground pork and beef 160, egg 55
     usual: bread 22, carrot 22, pickle 20, onion 18, salt 1.5
     occasional: milk
     names: { bg: руло от кайма | кайма руло | руло стефани }
@@ -440,7 +440,7 @@ dishes:
     method: pan-fried
     pieces: 3
     english: fried meatballs
-    defining: ground meat 170
+    defining: ground pork and beef 170
     usual: bread 22, egg 18, onion 25, wheat flour 12, vegetable oil 22, salt 1.5
     occasional: milk
     names: { bg: пържени кюфтета | пържено кюфте | пържени кюфтенца | кюфтета по цариградски | кюфтета с доматен сос }
@@ -627,10 +627,10 @@ dishes:
   palneni chushki:
     course: main
     method: baked
-    main: ground meat
+    main: ground pork and beef
     english: Bulgarian stuffed peppers
     defining: bell pepper 160
-    usual: ground meat 105, rice 85, onion 22, tomato 35, sunflower oil 12, salt 1.5
+    usual: ground pork and beef 105, rice 85, onion 22, tomato 35, sunflower oil 12, salt 1.5
     occasional: egg and yogurt liaison
     names: { bg: пълнени чушки }
 

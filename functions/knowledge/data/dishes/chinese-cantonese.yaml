@@ -816,7 +816,7 @@ dishes:
     course: dessert
     method: baked
     defining: wheat flour 30, walnut 14, almond 12
-    usual: sesame 8, melon seed 10, peanut 8, golden syrup 22, egg 4
+    usual: sesame 8, melon seed 10, peanut 8, golden syrup 22, egg 4, lard 3
     names: { zh: 五仁月饼 | 伍仁月饼 }
 
   char siu and egg rice:

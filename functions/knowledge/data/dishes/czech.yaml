@@ -446,7 +446,7 @@ dishes:
     course: main
     method: deep-fried
     english: breaded liver
-    defining: liver 150, breading 52
+    defining: pork liver 150, breading 52
     usual: vegetable oil 24, salt 1
     occasional: tartar sauce
     names: { cs: smažená játra | smažená kuřecí játra | smažená vepřová játra }

@@ -5,8 +5,8 @@ dishes:
   french onion soup:
     course: soup
     method: baked
-    defining: onion 130, beef stock 220
-    usual: gruyère 45, baguette 32, butter 14, white wine 18, salt 0.5
+    defining: onion 130
+    usual: gruyère 45, baguette 32, butter 14, white wine 18, salt 0.5, beef stock 220
     occasional: wheat flour, worcestershire sauce
     names: { en: onion soup | french onion, es: sopa de cebolla, fr: soupe à l'oignon | gratinée à l'oignon, it: zuppa di cipolle, de: zwiebelsuppe, pt: sopa de cebola, nl: uiensoep, sv: löksoppa, pl: zupa cebulowa, cs: cibulačka, ru: луковый суп, uk: цибулевий суп, bg: лучена супа, he: מרק בצל, zh: 洋葱汤, ja: オニオングラタンスープ | オニオンスープ, ko: 어니언수프, tr: soğan çorbası, ar: شوربة بصل, th: ซุปหัวหอม }
 
@@ -14,7 +14,7 @@ dishes:
     course: main
     method: stewed
     defining: white fish 190, fish stock 260
-    usual: mussel 50, shrimp 40, tomato 65, fennel 28, potato 70, olive oil 14, rouille 25, baguette 40, saffron 0.1, salt 1
+    usual: mussel 50, shrimp 40, tomato 65, fennel 28, potato 70, olive oil 14, rouille 25, baguette 40, saffron 0.1, salt 1, white wine 15
     occasional: anise spirit
     names: { ru: буйабес, zh: 马赛鱼汤, ja: ブイヤベース, ko: 부야베스 }
 
@@ -23,7 +23,7 @@ dishes:
     method: boiled
     english: Provençal fish soup
     defining: fish stock 230, white fish 65
-    usual: tomato 45, rouille 20, crouton 16, gruyère 14
+    usual: tomato 45, rouille 20, crouton 16, gruyère 14, white wine 10
     occasional: crab
     names: { fr: bourride }
 
@@ -314,7 +314,7 @@ dishes:
     main: veal
     english: veal in white sauce
     defining: veal 185, cream 60
-    usual: chicken stock 105, mushroom 42, carrot 42, butter 14, wheat flour 11, egg yolk 9, rice 130, salt 3.5
+    usual: chicken stock 105, mushroom 42, carrot 42, butter 14, wheat flour 11, egg yolk 9, rice 130, salt 3.5, white wine 12
     names: { fr: blanquette }
 
   pot-au-feu:
@@ -331,8 +331,7 @@ dishes:
     method: stewed
     english: lamb and spring vegetable stew
     defining: lamb shoulder 190
-    usual: turnip 55, carrot 55, potato 85, pea 28, beef stock 110, wheat flour 8, butter 11, tomato paste 8, salt 2.5
-    occasional: white wine
+    usual: turnip 55, carrot 55, potato 85, pea 28, beef stock 110, wheat flour 8, butter 11, tomato paste 8, salt 2.5, white wine 15
     names: { fr: navarin d'agneau }
 
   cassoulet:

@@ -80,16 +80,16 @@ dishes:
     course: main
     method: boiled
     english: meatballs in caper sauce
-    defining: ground meat 155, caper 11
+    defining: ground pork and beef 155, caper 11
     usual: breadcrumbs 16, egg 16, anchovy 4, cream sauce 140, potato 170
 
   frikadelle:
     course: main
     method: pan-fried
-    main: ground meat
+    main: ground pork and beef
     pieces: 2
     english: pan-fried meat patties
-    usual: ground meat 160, bread 24, egg 18, onion 22, mustard 4, vegetable oil 12, milk 14
+    usual: ground pork and beef 160, bread 24, egg 18, onion 22, mustard 4, vegetable oil 12, milk 14
     names: { de: bulette | boulette | fleischpflanzerl | fleischküchle | faschierte laibchen | hacksteak | geflügelhacksteak | rinderhacksteak | putenhacksteak | deutsches beefsteak | klops | fleischlaiberl | fleischlaibchen | hacktätschli | lammhacksteak, pl: kotlet mielony | mielony | karminadle | karminadel | mielony z, cs: karbanátek | karbanátky | bifteček | biftečky, es: filete ruso | filetes rusos }
 
   kasseler mit sauerkraut:
@@ -196,11 +196,11 @@ dishes:
   maultaschen:
     course: main
     method: boiled
-    main: ground meat
+    main: ground pork and beef
     pieces: 3
     english: Swabian filled pasta
     defining: egg pasta dough 140
-    usual: ground meat 90, spinach 40, breadcrumbs 14, egg 16, onion 35, butter 12, beef stock 80, salt 0.5
+    usual: ground pork and beef 90, spinach 40, breadcrumbs 14, egg 16, onion 35, butter 12, beef stock 80, salt 0.5
     names: { de: maultasche }
 
   spätzle:
@@ -1259,9 +1259,9 @@ dishes:
   hackfleischpfanne:
     course: main
     method: pan-fried
-    main: ground meat
+    main: ground pork and beef
     english: minced meat skillet
-    defining: ground meat 140
+    defining: ground pork and beef 140
     usual: bell pepper 70, onion 40, tomato sauce 80, vegetable oil 10, salt 1
     occasional: cream, wheat flour
     names: { de: hackpfanne }
@@ -1297,7 +1297,7 @@ dishes:
     method: stewed
     english: braised cucumber with mince
     defining: cucumber 220
-    usual: ground meat 90, sour cream 45, onion 25, vegetable oil 8, salt 2
+    usual: ground pork and beef 90, sour cream 45, onion 25, vegetable oil 8, salt 2
     occasional: wheat flour
 
   pfefferpotthast:

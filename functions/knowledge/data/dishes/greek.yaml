@@ -32,8 +32,8 @@ dishes:
     method: baked
     main: ground beef
     defining: eggplant 150, bechamel 120
-    usual: ground beef 110, potato 75, tomato 55, kefalotyri 20, olive oil 24, egg 14, salt 1
-    occasional: red wine, breadcrumbs
+    usual: ground beef 110, potato 75, tomato 55, kefalotyri 20, olive oil 24, egg 14, salt 1, red wine 8
+    occasional: breadcrumbs
     names: { en: mousaka, es: musaka, pl: musaka, cs: musaka, ru: мусака, el: μουσακάς, he: מוסקה, ja: ムサカ, ko: 무사카 }
 
   pastitsio:
@@ -41,7 +41,7 @@ dishes:
     method: baked
     english: baked pasta with mince
     defining: macaroni 170, ground beef 105, bechamel 130
-    usual: tomato 50, kefalotyri 24, egg 18, olive oil 10
+    usual: tomato 50, kefalotyri 24, egg 18, olive oil 10, red wine 8
     names: { el: παστίτσιο }
 
   spanakopita:
@@ -141,7 +141,7 @@ dishes:
     method: pan-fried
     pieces: 6
     english: Greek meatballs
-    defining: ground meat 165
+    defining: ground pork and beef 165
     usual: bread 26, egg 18, onion 30, wheat flour 10, olive oil 20, mint 2
     occasional: milk
     names: { en: greek meatballs, el: κεφτέδες }

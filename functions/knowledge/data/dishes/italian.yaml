@@ -90,7 +90,7 @@ dishes:
     method: deep-fried
     pieces: 6
     english: fried stuffed olives
-    defining: olive 55, ground meat 42, breading 35
+    defining: olive 55, ground pork and beef 42, breading 35
     usual: parmesan 7, vegetable oil 16
     names: { it: olive all'ascolana }
 
@@ -1911,9 +1911,9 @@ dishes:
     course: main
     english: stuffed zucchini
     defining: zucchini 220
-    usual: ground meat 90, breadcrumbs 20, egg 20, parmesan 15, olive oil 10
+    usual: ground pork and beef 90, breadcrumbs 20, egg 20, parmesan 15, olive oil 10
     occasional: mortadella, canned tuna
-    main: ground meat
+    main: ground pork and beef
     names: { it: zucchini ripieni }
 
   spiedini alla romagnola:

@@ -574,7 +574,7 @@ dishes:
     method: steamed
     english: savoury steamed egg custard
     defining: egg 40, dashi 105
-    usual: chicken 12, shrimp 10, shiitake 6, soy sauce 3, kamaboko 6
+    usual: chicken 12, shrimp 10, shiitake 6, soy sauce 3, kamaboko 6, mirin 2
     occasional: ginkgo nut
     names: { en: chawan mushi, zh: 茶碗蒸, ja: 茶碗蒸し | 茶碗蒸 | 茶わん蒸し, ko: 차완무시 }
   ajitama:

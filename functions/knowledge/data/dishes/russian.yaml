@@ -101,11 +101,11 @@ dishes:
   pelmeni:
     course: main
     method: boiled
-    main: ground meat
+    main: ground pork and beef
     pieces: 14
     english: Russian meat dumplings
     defining: pierogi dough 130
-    usual: ground meat 115, onion 22, butter 10, sour cream 36
+    usual: ground pork and beef 115, onion 22, butter 10, sour cream 36
     names: { pl: pielmieni, ru: пельмени | курзе, uk: пельмені, bg: пелмени, zh: 俄式饺子, ja: ペリメニ, ko: 펠메니 }
 
   beef stroganoff:
@@ -120,10 +120,10 @@ dishes:
   kotleti:
     course: main
     method: pan-fried
-    main: ground meat
+    main: ground pork and beef
     pieces: 2
     english: Russian meat patties
-    usual: ground meat 150, bread 22, milk 22, onion 22, egg 13, breadcrumbs 11, vegetable oil 14
+    usual: ground pork and beef 150, bread 22, milk 22, onion 22, egg 13, breadcrumbs 11, vegetable oil 14
     names: { ru: котлета | котлеты | биточки | биточек, uk: котлета | котлети | січеники }
 
   pozharsky cutlet:
@@ -158,9 +158,9 @@ dishes:
     pieces: 2
     english: stuffed potato patties
     defining: potato 200
-    usual: ground meat 70, egg 24, wheat flour 20, onion 22, vegetable oil 17, salt 1
+    usual: ground pork and beef 70, egg 24, wheat flour 20, onion 22, vegetable oil 17, salt 1
     occasional: mushroom, sour cream
-    main: ground meat
+    main: ground pork and beef
     names: { ru: зразы | колдуны, uk: зрази | картопляники }
 
   makarony po-flotski:
@@ -356,7 +356,7 @@ dishes:
     course: main
     method: stewed
     english: meat and rice balls
-    defining: ground meat 135, rice 52
+    defining: ground pork and beef 135, rice 52
     usual: tomato sauce 85, sour cream 28, egg 13, wheat flour 7
     names: { ru: ёжики | тефтели с рисом }
 

@@ -327,8 +327,8 @@ dishes:
     method: deep-fried
     english: meat-filled potato ball
     defining: potato 115, breading 28
-    usual: ground meat 42, aioli 16, brava sauce 20, vegetable oil 14
-    main: ground meat
+    usual: ground pork and beef 42, aioli 16, brava sauce 20, vegetable oil 14
+    main: ground pork and beef
     names: { es: bomba de la barceloneta | bombas | bolas picantes | bola picante | patatas bomba }
 
   solomillo al whisky:

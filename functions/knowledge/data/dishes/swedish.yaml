@@ -154,7 +154,7 @@ dishes:
     course: main
     method: baked
     english: cabbage and meat bake
-    defining: cabbage 170, ground meat 130
+    defining: cabbage 170, ground pork and beef 130
     usual: rice 32, milk 35, golden syrup 10, gravy 70, potato 150, lingonberry 24, salt 2
     occasional: egg, soy sauce
 

@@ -150,7 +150,7 @@ dishes:
     course: main
     method: pan-fried
     english: buckwheat and meat patties
-    defining: buckwheat 90, ground meat 100
+    defining: buckwheat 90, ground pork and beef 100
     usual: egg 22, onion 22, wheat flour 10, vegetable oil 15, salt 1.5
     occasional: sour cream
     names: { uk: гречаники, ru: гречаники }

@@ -61,7 +61,7 @@ turkey bacon:
   tags: [processed]
   role: topping
   serving: 25
-  names: { en: turkey rasher }
+  names: { en: turkey rasher, fr: lardons de volaille | lardons de dinde }
 
 beef bacon:
   is: beef
@@ -161,7 +161,7 @@ deli turkey:
   per100g: { kcal: 106, protein: 14.8, carb: 2.2, fat: 3.8, fibre: 0, sugar: 0.9, sodium: 810 }
   tags: [processed]
   serving: 80
-  names: { en: smoked turkey | turkey ham | sliced turkey | turkey pastrami, es: jamón de pavo, fr: jambon de dinde, it: fesa di tacchino, de: putenschinken | putenbrustschinken | truthahnschinken, pt: peito de peru | blanquet | chester, tr: hindi füme, ar: تركي مدخن | حبش مدخن | رومي مدخن | تيركي, bg: пуешко филе пушено | пуешка шунка, he: פסטרמה הודו }
+  names: { en: smoked turkey | turkey ham | sliced turkey | turkey pastrami, es: jamón de pavo, fr: jambon de dinde, it: fesa di tacchino, de: putenschinken | putenbrustschinken | truthahnschinken, pt: peito de peru | blanquet | chester, tr: hindi füme | hindi jambon, ar: تركي مدخن | حبش مدخن | رومي مدخن | تيركي, bg: пуешко филе пушено | пуешка шунка, he: פסטרמה הודו }
 
 smoked pork:
   is: cured meat

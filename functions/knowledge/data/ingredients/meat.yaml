@@ -6,7 +6,7 @@ meat:
   tags: [meat]
   role: protein
   serving: 150
-  names: { en: mixed meat | assorted meats | meaty | meat lovers | gosht | daging | niku, es: carne | carnes, fr: viande, it: carne | carni, de: fleisch | fleischeinlage, pt: carne, nl: vlees | yuk | joek, sv: kött, pl: mięso | mięsny | mięsem, cs: maso | masový | masem, ru: мясо | мясной | гушт, uk: м'ясо | м'ясний, bg: месо | месен | меса, el: κρέας | κρεατικά | κρεατο | κρέατος, tr: et | etli | eti, ar: لحم | لحمة | لحوم | هبرة | راس عصفور, he: בשר | בשרים | בשרי, hi: मांस | मीट | गोश्त, th: เนื้อสัตว์, vi: thịt, id: daging, ms: daging campur, zh: 肉 | 肉类 | 肉多多 | 肉肉多多, ja: 肉 | ミート | お肉, ko: 고기 | 미트 | 육류 | 순살코기 }
+  names: { en: mixed meat | assorted meats | meaty | meat lovers | gosht | daging | niku | non veg | nonveg | non vegetarian, es: carne | carnes, fr: viande, it: carne | carni, de: fleisch | fleischeinlage, pt: carne, nl: vlees | yuk | joek, sv: kött, pl: mięso | mięsny | mięsem, cs: maso | masový | masem, ru: мясо | мясной | гушт, uk: м'ясо | м'ясний, bg: месо | месен | меса, el: κρέας | κρεατικά | κρεατο | κρέατος, tr: et | etli | eti, ar: لحم | لحمة | لحوم | هبرة | راس عصفور, he: בשר | בשרים | בשרי, hi: मांस | मीट | गोश्त, th: เนื้อสัตว์, vi: thịt, id: daging, ms: daging campur, zh: 肉 | 肉类 | 肉多多 | 肉肉多多, ja: 肉 | ミート | お肉, ko: 고기 | 미트 | 육류 | 순살코기 }
 
 red meat:
   is: meat
@@ -19,7 +19,7 @@ ground meat:
   usda: 20000200
   per100g: { kcal: 262, protein: 25.6, carb: 0, fat: 17, fibre: 0, sugar: 0, sodium: 382 }
   serving: 120
-  names: { en: minced meat | mince, es: carne picada | carne molida, fr: viande hachée, it: carne macinata | macinato | carne trita, de: hackfleisch | hack | faschiertes | gehacktes, pt: carne moída | carne picada, nl: gehakt, sv: köttfärs | färs | blandfärs, pl: mięso mielone, cs: mleté maso, ru: фарш, uk: фарш, bg: кайма, el: κιμάς | κιμά, tr: kıyma | kıymalı | satır kıyma | zırh kıyma, ar: لحم مفروم | لحمة مفرومة, he: בשר טחון, hi: क़ीमा, th: เนื้อบด, vi: thịt băm | thịt bằm | thịt xay, id: daging cincang | daging giling, ms: daging kisar | daging cincang, zh: 肉馅, ja: ひき肉 | 挽肉 | 挽き肉 | ミンチ | 合挽, ko: 다진고기 | 다짐육 }
+  names: { en: minced meat | mince, es: carne picada | carne molida, fr: viande hachée, it: carne macinata | macinato | carne trita, de: hackfleisch | hack | faschiertes | gehacktes, pt: carne moída | carne picada, nl: gehakt, sv: köttfärs | färs, pl: mięso mielone, cs: mleté maso, ru: фарш, uk: фарш, bg: кайма, el: κιμάς | κιμά, tr: kıyma | kıymalı | satır kıyma | zırh kıyma, ar: لحم مفروم | لحمة مفرومة, he: בשר טחון, hi: क़ीमा, th: เนื้อบด, vi: thịt băm | thịt bằm | thịt xay, id: daging cincang | daging giling, ms: daging kisar | daging cincang, zh: 肉馅, ja: ひき肉 | 挽肉 | 挽き肉 | ミンチ, ko: 다진고기 | 다짐육 }
 
 beef:
   is: red meat
@@ -456,3 +456,11 @@ hasma:
   role: topping
   serving: 15
   names: { zh: 雪蛤 | 雪蛤膏 | 哈士蟆 }
+
+ground pork and beef:
+  is: ground meat
+  usda: 20000200
+  nearest: true
+  per100g: { kcal: 262, protein: 25.6, carb: 0, fat: 17, fibre: 0, sugar: 0, sodium: 382 }
+  tags: [pork, beef]
+  names: { en: mixed mince | pork and beef mince, es: carne picada mixta, it: macinato misto, de: gemischtes hackfleisch | gemischtes hack, nl: half-om-half gehakt, sv: blandfärs, ja: 合挽 | 合い挽き }
