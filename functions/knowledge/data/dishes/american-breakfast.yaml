@@ -10,7 +10,7 @@ dishes:
   eggs florentine:
     course: main
     defining: egg 105, english muffin 62, hollandaise 70, spinach 70
-    names: { it: uova alla fiorentina }
+    names: { it: uova alla fiorentina, he: ביצים פלורנטין | אגז פלורנטין }
 
   eggs royale:
     course: main
@@ -122,7 +122,7 @@ dishes:
     defining: potato 135
     usual: vegetable oil 17, salt 0.5
     occasional: butter, wheat flour, soybean oil
-    names: { en: hash brown | hashbrowns | hashbrown, ru: хашбраун, zh: 薯饼, ja: ハッシュドポテト, ko: 해시브라운 | 해쉬브라운 | 해쉬포테이토 | 맛감자 | 해쉬감자 | 해시포테이토 }
+    names: { en: hash brown | hashbrowns | hashbrown, ru: хашбраун, zh: 薯饼, ja: ハッシュドポテト, ko: 해시브라운 | 해쉬브라운 | 해쉬포테이토 | 맛감자 | 해쉬감자 | 해시포테이토, he: האש בראונס | האש בראון }
 
   hash brown casserole:
     course: side
@@ -144,13 +144,13 @@ dishes:
     defining: sourdough 80, avocado 100
     usual: olive oil 8, lemon juice 5, cherry tomato 30, salt 0.5
     occasional: egg, feta, sesame
-    names: { en: avo toast | avocado on toast | avo smash | avocado smash, es: tostada de aguacate, ru: тост с авокадо }
+    names: { en: avo toast | avocado on toast | avo smash | avocado smash, es: tostada de aguacate, ru: тост с авокадо, he: טוסט אבוקדו }
 
   bagel and lox:
     course: main
     defining: bagel 110, smoked salmon 65, cream cheese 45
     usual: red onion 12, caper 6, tomato 28
-    names: { en: lox bagel | bagel with lox }
+    names: { en: lox bagel | bagel with lox, he: בייגל סלמון }
 
   egg bites:
     course: snack
@@ -197,7 +197,7 @@ dishes:
     course: main
     usual: banana 120, berry 130, almond milk 70, granola 42, chia seed 6, honey 12
     occasional: peanut butter, yogurt
-    names: { en: pitaya bowl }
+    names: { en: pitaya bowl, he: סמוזי בול | קערת שייק }
 
   two eggs any style:
     course: main

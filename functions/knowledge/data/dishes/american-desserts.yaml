@@ -44,7 +44,7 @@ dishes:
     method: baked
     defining: lemon curd 85, meringue 32, shortcrust pastry 45
     usual: soybean oil 2
-    names: { es: pie de limón | lemon pie, fr: tarte au citron meringuée }
+    names: { es: pie de limón | lemon pie, fr: tarte au citron meringuée, he: פאי לימון }
 
   banana cream pie:
     course: dessert
@@ -103,7 +103,7 @@ dishes:
     defining: wheat flour 27, butter 24, sugar 28, egg 24
     usual: pan spray 0.3
     occasional: almond, soy lecithin
-    names: { en: loaf cake | bundt cake | madeira cake | bundt, es: panqué | sobao | sobaos, fr: quatre-quarts, de: sandkuchen | rührkuchen, ja: パウンドケーキ, ko: 파운드케이크 | 파운드케익, zh: 磅蛋糕 | 牛油戟 | 枕头蛋糕, it: ciambellone | plumcake | torta paradiso | torta margherita }
+    names: { en: loaf cake | bundt cake | madeira cake | bundt, es: panqué | sobao | sobaos, fr: quatre-quarts, de: sandkuchen | rührkuchen, ja: パウンドケーキ, ko: 파운드케이크 | 파운드케익, zh: 磅蛋糕 | 牛油戟 | 枕头蛋糕, it: ciambellone | plumcake | torta paradiso | torta margherita, he: עוגה בחושה | אינגליש קייק | בחושה }
 
   coffee cake:
     course: dessert
@@ -140,7 +140,7 @@ dishes:
     defining: sponge 50
     usual: buttercream 38, sprinkles 3
     occasional: almond
-    names: { en: fairy cake, ru: капкейк, ar: كب كيك, zh: 纸杯蛋糕, ja: カップケーキ, ko: 컵케이크, tr: kapkek, th: คัพเค้ก }
+    names: { en: fairy cake, ru: капкейк, ar: كب كيك, zh: 纸杯蛋糕, ja: カップケーキ, ko: 컵케이크, tr: kapkek, th: คัพเค้ก, he: קאפקייק | קאפקייקס }
 
   cake pop:
     course: dessert
@@ -154,7 +154,7 @@ dishes:
     defining: banana 42, wheat flour 34
     usual: sugar 26, butter 16, egg 15, walnut 9, pan spray 0.3
     occasional: pecan, soy lecithin
-    names: { en: banana loaf | banana nut bread | banana cake | banana chocolate chip bread | banana oat bread, de: bananenbrot, nl: bananenbrood }
+    names: { en: banana loaf | banana nut bread | banana cake | banana chocolate chip bread | banana oat bread, de: bananenbrot, nl: bananenbrood, he: לחם בננה | עוגת בננה }
 
   pumpkin bread:
     course: dessert
@@ -177,7 +177,7 @@ dishes:
     like: cookie
     defining: chocolate chips 15
     usual: cookie dough 49
-    names: { en: chocolate chunk cookie | choc chip cookie | tollhouse cookie | chocolatey chip cookie | chocolaty chip cookie }
+    names: { en: chocolate chunk cookie | choc chip cookie | tollhouse cookie | chocolatey chip cookie | chocolaty chip cookie, he: עוגיית שוקולד צ'יפס | עוגיות שוקולד צ'יפס }
 
   oatmeal raisin cookie:
     like: cookie
@@ -209,6 +209,7 @@ dishes:
     defining: brown sugar 32, wheat flour 26, butter 20
     usual: egg 14, white chocolate 14
     occasional: walnut, pecan, macadamia, peanut
+    names: { he: בלונדיז }
 
   brownie sundae:
     course: dessert
@@ -239,7 +240,7 @@ dishes:
   s'mores:
     course: dessert
     defining: marshmallow 28, graham cracker 30, milk chocolate 28
-    names: { en: smores | s'more }
+    names: { en: smores | s'more, he: סמורס }
 
   fudge:
     course: dessert
@@ -247,7 +248,7 @@ dishes:
     usual: condensed milk 16, butter 8, chocolate 10
     occasional: walnut, peanut
     pieces: 3
-    names: { th: ฟัดจ์ }
+    names: { th: ฟัดจ์, he: פאדג' שוקולד }
 
   cinnamon roll:
     course: dessert
@@ -317,7 +318,7 @@ dishes:
     defining: banana 110, ice cream 190
     usual: chocolate sauce 30, berry sauce 28, pineapple 25, whipped cream 30, peanut 10
     occasional: walnut, almond
-    names: { ru: банана сплит, de: bananensplit, zh: 香蕉船 }
+    names: { ru: банана сплит, de: bananensplit, zh: 香蕉船, he: בננה ספליט }
 
   root beer float:
     course: drink
@@ -328,7 +329,7 @@ dishes:
     course: dessert
     defining: ice cream 80, cookie dough 45
     occasional: chocolate chips
-    names: { es: corte de helado | helado al corte | sándwich de nata | sándwich helado }
+    names: { es: corte de helado | helado al corte | sándwich de nata | sándwich helado, he: קוקילידה | קסטה }
 
   ice cream cake:
     course: dessert
@@ -515,7 +516,7 @@ dishes:
     course: dessert
     defining: whipped cream 85, sandwich cookie 45
     occasional: cream cheese
-    names: { en: dirt cake | dirt cup | dirt pudding | worms in dirt }
+    names: { en: dirt cake | dirt cup | dirt pudding | worms in dirt, he: עוגת ביסקוויטים }
 
   icebox pie:
     course: dessert

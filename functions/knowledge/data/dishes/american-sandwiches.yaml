@@ -32,7 +32,7 @@ dishes:
     defining: burger bun 80, veggie patty 115
     usual: lettuce 15, tomato 25, onion 12, mayonnaise 20
     occasional: cheese
-    names: { en: vegetarian burger | garden burger | bean burger | black bean burger | vegetable burger, es: hamburguesa vegetariana, de: gemüseburger, nl: groenteburger | vegaburger }
+    names: { en: vegetarian burger | garden burger | bean burger | black bean burger | vegetable burger, es: hamburguesa vegetariana, de: gemüseburger, nl: groenteburger | vegaburger, he: וג'י בורגר | המבורגר צמחוני }
 
   plant-based burger:
     course: main
@@ -50,7 +50,7 @@ dishes:
     defining: burger bun 95
     usual: ground beef 125, american cheese 25, pickle 12, onion 14, ketchup 16, butter 5
     occasional: burger sauce
-    names: { en: slider | mini burgers | slyders, he: סליידרים | מיני בורגר }
+    names: { en: slider | mini burgers | slyders, he: סליידרים | מיני בורגר | סליידרס }
 
   patty melt:
     course: main
@@ -65,7 +65,7 @@ dishes:
     defining: chicken breast 100, burger bun 65
     usual: seasoned flour coating 35, vegetable oil 15, mayonnaise 18, pickle 12, lettuce 10
     occasional: peanut oil
-    names: { en: crispy chicken sandwich | chicken burger | crispy chicken burger | chicken fillet burger | spicy chicken sandwich | hot chicken sandwich | breaded chicken sandwich, nl: kipburger, ru: чикенбургер, zh: 鸡腿堡 | 香辣鸡腿堡 | 卡啦鸡腿堡, ja: チキンバーガー, ko: 치킨버거 | 징거버거 | 싸이버거, ar: زنقر | تويستر, hi: ज़िंगर }
+    names: { en: crispy chicken sandwich | chicken burger | crispy chicken burger | chicken fillet burger | spicy chicken sandwich | hot chicken sandwich | breaded chicken sandwich, nl: kipburger, ru: чикенбургер, zh: 鸡腿堡 | 香辣鸡腿堡 | 卡啦鸡腿堡, ja: チキンバーガー, ko: 치킨버거 | 징거버거 | 싸이버거, ar: زنقر | تويستر, hi: ज़िंगर, he: צ'יקן בורגר | קריספי צ'יקן }
 
   grilled chicken sandwich:
     course: main
@@ -89,7 +89,7 @@ dishes:
     defining: bread 105
     usual: deli turkey 70, bacon 26, lettuce 19, tomato 38, mayonnaise 23, dough improver 0.5, cheese 21
     occasional: ham, egg
-    names: { en: club | turkey club | clubhouse sandwich | triple decker, ru: клаб-сэндвич, uk: клаб-сендвіч, bg: клуб сандвич, el: κλαμπ σάντουιτς | κλαμπ, tr: kulüp sandviç, ar: كلوب ساندويتش | كلوب ساندويش | كلوب, hi: क्लब सैंडविच, th: คลับแซนด์วิช, zh: 总汇三明治 | 公司三文治, ja: クラブハウスサンド, ko: 클럽샌드위치, he: קלאב סנדוויץ' }
+    names: { en: club | turkey club | clubhouse sandwich | triple decker, ru: клаб-сэндвич, uk: клаб-сендвіч, bg: клуб сандвич, el: κλαμπ σάντουιτς | κλαμπ, tr: kulüp sandviç, ar: كلوب ساندويتش | كلوب ساندويش | كلوب, hi: क्लब सैंडविच, th: คลับแซนด์วิช, zh: 总汇三明治 | 公司三文治, ja: クラブハウスサンド, ko: 클럽샌드위치, he: קלאב סנדוויץ' | כריך קלאב | קלאב }
 
   blt:
     course: main
@@ -103,7 +103,7 @@ dishes:
     defining: bread 85, cheddar 65
     usual: butter 17, dough improver 0.5
     occasional: mayonnaise
-    names: { en: grilled cheese sandwich | cheese toastie | toasted cheese | cheese melt | braaibroodjie | braai broodjie | cheese frenchee, pt: queijo quente }
+    names: { en: grilled cheese sandwich | cheese toastie | toasted cheese | cheese melt | braaibroodjie | braai broodjie | cheese frenchee, pt: queijo quente, he: גרילד צ'יז }
 
   melt:
     course: main
@@ -119,6 +119,7 @@ dishes:
     method: grilled
     defining: bread 85, canned tuna 90, cheddar 37
     usual: mayonnaise 31, celery 11, butter 11, dough improver 0.4
+    names: { he: טונה מלט }
 
   chicken salad sandwich:
     course: main
@@ -132,7 +133,7 @@ dishes:
     main: corned beef
     defining: rye bread 90, corned beef 160, sauerkraut 60, swiss cheese 42
     usual: thousand island dressing 35, butter 12, dough improver 0.5
-    names: { en: reuben sandwich | rachel sandwich | rachel | ruben | rueben | ruben sandwich }
+    names: { en: reuben sandwich | rachel sandwich | rachel | ruben | rueben | ruben sandwich, he: רובן | כריך רובן }
 
   pastrami on rye:
     course: main
@@ -147,7 +148,7 @@ dishes:
     defining: bread roll 100, ribeye 140, provolone 44
     usual: onion 44, vegetable oil 9, dough improver 0.4
     occasional: bell pepper, mushroom, mayonnaise
-    names: { en: cheesesteak | cheese steak | philly | philly cheese steak | steak and cheese | steak bomb | wiz wit | cheesesteaks | steak n cheese, ar: فيلادلفيا ستيك | فيلي ستيك | فيلادلفيا }
+    names: { en: cheesesteak | cheese steak | philly | philly cheese steak | steak and cheese | steak bomb | wiz wit | cheesesteaks | steak n cheese, ar: فيلادلفيا ستيك | فيلي ستيك | فيلادلفيا, he: פילי צ'יז סטייק | פילי סטייק }
 
   french dip:
     course: main
@@ -200,7 +201,7 @@ dishes:
     course: main
     defining: burger bun 70, ground beef 125
     usual: ketchup 40, onion 20, bell pepper 15, brown sugar 6, worcestershire sauce 4
-    names: { en: loose meat sandwich | sloppy joes | loose meat }
+    names: { en: loose meat sandwich | sloppy joes | loose meat, he: סלופי ג'ו }
 
   peanut butter and jelly sandwich:
     course: main
@@ -243,7 +244,7 @@ dishes:
     defining: hot dog bun 55, frankfurter 75
     usual: ketchup 14, mustard 8, onion 10
     occasional: mayonnaise, pickle relish
-    names: { en: hotdog | dog | footlong dog | foot long hot dog | dawg | glizzy | kraut dog | street dog | ripper dog | franks | footlongs, es: perrito caliente | perro caliente | pancho | perrito | jocho | dogo | perro | perros | superpancho | shuco, nl: broodje knakworst, sv: korv med bröd | varmkorv, cs: párek v rohlíku, ru: хот-дог | френч-дог, uk: хот-дог | френч-дог, bg: хот-дог, el: χοτ ντογκ, ar: هوت دوج | هوت دوغ, he: נקניקייה בלחמניה, hi: हॉट डॉग, th: ฮอทดอก, zh: 热狗, ja: ホットドッグ, ko: 핫도그, tr: sosisli sandviç | goralı, pt: cachorros }
+    names: { en: hotdog | dog | footlong dog | foot long hot dog | dawg | glizzy | kraut dog | street dog | ripper dog | franks | footlongs, es: perrito caliente | perro caliente | pancho | perrito | jocho | dogo | perro | perros | superpancho | shuco, nl: broodje knakworst, sv: korv med bröd | varmkorv, cs: párek v rohlíku, ru: хот-дог | френч-дог, uk: хот-дог | френч-дог, bg: хот-дог, el: χοτ ντογκ, ar: هوت دوج | هوت دوغ, he: נקניקייה בלחמניה | הוט דוג, hi: हॉट डॉग, th: ฮอทดอก, zh: 热狗, ja: ホットドッグ, ko: 핫도그, tr: sosisli sandviç | goralı, pt: cachorros }
 
   chili dog:
     like: hot dog
@@ -261,7 +262,7 @@ dishes:
     method: deep-fried
     defining: frankfurter 37, cornmeal 12
     usual: batter 22, sugar 4, vegetable oil 7, dough improver 0.4
-    names: { en: corndog | dagwood dog, ja: アメリカンドッグ, ru: корн-дог, uk: корн-дог, ar: كورن دوج, th: คอร์นด็อก, zh: 热狗棒, ko: 콘도그 }
+    names: { en: corndog | dagwood dog, ja: アメリカンドッグ, ru: корн-дог, uk: корн-дог, ar: كورن دوج, th: คอร์นด็อก, zh: 热狗棒, ko: 콘도그, he: קורן דוג }
 
   buffalo chicken wrap:
     course: main

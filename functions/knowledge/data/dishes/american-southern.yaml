@@ -16,7 +16,7 @@ dishes:
     defining: pork shoulder 180
     usual: barbecue sauce 50, paprika 2, salt 1
     occasional: mustard
-    names: { en: chopped pork, es: cerdo desmechado, fr: effiloché de porc, pl: szarpana wieprzowina, cs: trhané vepřové, ru: рваная свинина, bg: дърпано свинско, zh: 手撕猪肉, ja: プルドポーク, ko: 풀드포크, uk: рвана свинина }
+    names: { en: chopped pork, es: cerdo desmechado, fr: effiloché de porc, pl: szarpana wieprzowina, cs: trhané vepřové, ru: рваная свинина, bg: дърпано свинско, zh: 手撕猪肉, ja: プルドポーク, ko: 풀드포크, uk: рвана свинина, he: פולד פורק }
 
   pulled pork sandwich:
     course: main
@@ -213,6 +213,7 @@ dishes:
     defining: pecan 36, shortcrust pastry 45
     usual: golden syrup 42, egg 24, brown sugar 16, butter 10, soybean oil 2
     occasional: bourbon
+    names: { he: פאי פקאן }
 
   sweet potato pie:
     course: dessert

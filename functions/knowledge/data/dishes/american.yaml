@@ -9,7 +9,7 @@ dishes:
     defining: chicken wing 210, buffalo sauce 45
     usual: vegetable oil 12, blue cheese dressing 30, celery 30
     occasional: wheat flour
-    names: { en: hot wings | buffalo chicken wings, es: alitas búfalo, ru: крылышки баффало, ar: أجنحة بافلو, zh: 水牛城鸡翅 | 水牛城鸡翼, ja: バッファローウィング | バッファローチキン, ko: 버팔로윙 | 버펄로윙 }
+    names: { en: hot wings | buffalo chicken wings, es: alitas búfalo, ru: крылышки баффало, ar: أجنحة بافلو, zh: 水牛城鸡翅 | 水牛城鸡翼, ja: バッファローウィング | バッファローチキン, ko: 버팔로윙 | 버펄로윙, he: כנפי באפלו | באפלו ווינגס }
 
   fried chicken wings:
     course: starter
@@ -35,7 +35,7 @@ dishes:
     defining: chicken breast 122, seasoned flour coating 46
     usual: vegetable oil 19, salt 1.8
     occasional: honey mustard
-    names: { en: chicken fingers | chicken strips | tenders | chicken goujons | chicken dippers | crispy tenders | chicken tender | tender strips | tendies | chicken planks | chicken tenderloins | buffalo tenders | chicken breast strips | chicken breast bites | chicken basket | tender basket | chicken tendies, es: tiras de pollo | fingers de pollo | lágrimas de pollo | palitos de pollo | tiras de pollo empanadas | chicharrón de pollo | dedos de pollo | deditos de pollo, pt: iscas de frango | tiras de frango | gurjão de frango | gurjões de frango, pl: stripsy, cs: kuřecí stripsy | stripsy, ru: стрипсы, bg: пилешки филенца | пилешки хапки | пилешки пръчици | панирани пилешки филенца | хрупкави пилешки филенца | пилешки стрипсове, zh: 鸡柳条 | 金手指, ko: 치킨텐더 | 텐더 | 텐더스틱 | 안심텐더, uk: курячі стріпси | стріпси, el: κοτομπουκιές πανέ, ar: ستربس | تندر دجاج | زنجر | زينجر | استربس | تندر | تشيكن ستربس | وجبة كرسبي | وجبة كريسبي | تندرز | ستريبس | استريبس | مسحب دجاج | دجاج مسحب مقلي | وجبة مسحب, he: שניצלונים, hi: चिकन स्ट्रिप्स | चिकन फिंगर, ja: チキンテンダー | チキンフィンガー, tr: çıtır tavuk | tavuk parmak | tavuk sepeti, nl: kipstrips | kipfingers | kipvingers | kipstengels, vi: gà que }
+    names: { en: chicken fingers | chicken strips | tenders | chicken goujons | chicken dippers | crispy tenders | chicken tender | tender strips | tendies | chicken planks | chicken tenderloins | buffalo tenders | chicken breast strips | chicken breast bites | chicken basket | tender basket | chicken tendies, es: tiras de pollo | fingers de pollo | lágrimas de pollo | palitos de pollo | tiras de pollo empanadas | chicharrón de pollo | dedos de pollo | deditos de pollo, pt: iscas de frango | tiras de frango | gurjão de frango | gurjões de frango, pl: stripsy, cs: kuřecí stripsy | stripsy, ru: стрипсы, bg: пилешки филенца | пилешки хапки | пилешки пръчици | панирани пилешки филенца | хрупкави пилешки филенца | пилешки стрипсове, zh: 鸡柳条 | 金手指, ko: 치킨텐더 | 텐더 | 텐더스틱 | 안심텐더, uk: курячі стріпси | стріпси, el: κοτομπουκιές πανέ, ar: ستربس | تندر دجاج | زنجر | زينجر | استربس | تندر | تشيكن ستربس | وجبة كرسبي | وجبة كريسبي | تندرز | ستريبس | استريبس | مسحب دجاج | دجاج مسحب مقلي | وجبة مسحب, he: שניצלונים | צ'יקן פינגרס | אצבעות עוף | טנדרס | סטריפס, hi: चिकन स्ट्रिप्स | चिकन फिंगर, ja: チキンテンダー | チキンフィンガー, tr: çıtır tavuk | tavuk parmak | tavuk sepeti, nl: kipstrips | kipfingers | kipvingers | kipstengels, vi: gà que }
 
   chicken nuggets:
     course: snack
@@ -53,7 +53,7 @@ dishes:
     pieces: 16
     defining: chicken breast 105, seasoned flour coating 50
     usual: vegetable oil 22
-    names: { en: chicken poppers | chicken popcorn, zh: 鸡米花, ko: 팝콘치킨 | 치킨팝 | 치킨볼, vi: gà viên | gà popcorn | gà lắc, ar: بوب كورن دجاج, hi: चिकन पॉपकॉर्न, th: ไก่ป๊อป | ไก่ป๊อบ, id: ayam popcorn | ayam pokpok | pokpok | ayam pop corn, ms: ayam popcorn | popcorn ayam, es: palomitas de pollo, ru: попкорн из курицы | куриный попкорн, uk: курячий попкорн }
+    names: { en: chicken poppers | chicken popcorn, zh: 鸡米花, ko: 팝콘치킨 | 치킨팝 | 치킨볼, vi: gà viên | gà popcorn | gà lắc, ar: بوب كورن دجاج, hi: चिकन पॉपकॉर्न, th: ไก่ป๊อป | ไก่ป๊อบ, id: ayam popcorn | ayam pokpok | pokpok | ayam pop corn, ms: ayam popcorn | popcorn ayam, es: palomitas de pollo, ru: попкорн из курицы | куриный попкорн, uk: курячий попкорн, he: פופקורן עוף | צ'יקן פופקורן }
 
   fried chicken:
     course: main
@@ -62,7 +62,7 @@ dishes:
     defining: chicken 260, seasoned flour coating 70
     usual: vegetable oil 32, salt 3
     occasional: peanut oil
-    names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken | buttermilk chicken | southern style chicken | southern chicken | hot honey chicken | chicken maryland | maryland chicken | kentucky chicken | chicken in a basket, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky | broaster | broster | a la broaster, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung, zh: 炸鸡, nl: hot wings | hotwings }
+    names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken | buttermilk chicken | southern style chicken | southern chicken | hot honey chicken | chicken maryland | maryland chicken | kentucky chicken | chicken in a basket, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky | broaster | broster | a la broaster, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung, zh: 炸鸡, nl: hot wings | hotwings, he: פרייד צ'יקן }
 
   mozzarella sticks:
     course: starter
@@ -181,7 +181,7 @@ dishes:
     defining: pizza dough 125
     usual: garlic butter 14, parmesan 5, soybean oil 2
     occasional: sesame
-    names: { en: breadstick | garlic knots | dough balls | bread twists, de: pizzabrötchen, cs: pizza tyčinky | česnekové tyčinky, pl: paluchy | paluszki chlebowe, nl: soepstengel, zh: 阿拉棒 }
+    names: { en: breadstick | garlic knots | dough balls | bread twists, de: pizzabrötchen, cs: pizza tyčinky | česnekové tyčinky, pl: paluchy | paluszki chlebowe, nl: soepstengel, zh: 阿拉棒, he: מקלות לחם }
 
   cheesy bread:
     course: side
@@ -240,7 +240,7 @@ dishes:
     defining: ground beef 190
     usual: breadcrumbs 22, egg 22, onion 25, milk 20, ketchup 25, gravy 60
     occasional: ground pork, worcestershire sauce
-    names: { en: meat loaf | ham loaf | turkey loaf | lamb loaf | veal loaf, es: pastel de carne, fr: pain de viande, it: polpettone, de: hackbraten | falscher hase | faschierter braten | stefaniebraten | hackfleischbraten | netzbraten | hackrolle, nl: gehaktbrood, sv: köttfärslimpa | färslimpa | kalvfärslimpa | lammfärslimpa | älgfärslimpa | viltfärslimpa | kycklingfärslimpa | kycklinglimpa, pl: pieczeń rzymska, cs: sekaná, ja: ミートローフ, pt: bolo de carne | rocambole de carne, el: ρολό κιμά, bg: месно руло }
+    names: { en: meat loaf | ham loaf | turkey loaf | lamb loaf | veal loaf, es: pastel de carne, fr: pain de viande, it: polpettone, de: hackbraten | falscher hase | faschierter braten | stefaniebraten | hackfleischbraten | netzbraten | hackrolle, nl: gehaktbrood, sv: köttfärslimpa | färslimpa | kalvfärslimpa | lammfärslimpa | älgfärslimpa | viltfärslimpa | kycklingfärslimpa | kycklinglimpa, pl: pieczeń rzymska, cs: sekaná, ja: ミートローフ, pt: bolo de carne | rocambole de carne, el: ρολό κιμά, bg: месно руло, he: קציץ | מיטלוף | קלופס }
 
   pot roast:
     course: main
@@ -248,7 +248,7 @@ dishes:
     defining: beef chuck 210
     usual: potato 120, carrot 70, onion 40, gravy 110, celery 20
     occasional: red wine
-    names: { en: yankee pot roast }
+    names: { en: yankee pot roast, he: צלי בקר }
 
   salisbury steak:
     course: main
@@ -286,7 +286,7 @@ dishes:
     defining: macaroni 200, cheese sauce 150
     usual: cheddar 25, breadcrumbs 8, soybean oil 2
     occasional: egg
-    names: { en: mac and cheese | mac n cheese | mac & cheese | macaroni cheese | mac cheese | mac n chz | shells and cheese | macaroni n cheese | mac and chz | mac in cheese | macaroni pie | kraft dinner | cheesy mac | truffle mac | baked mac | mac, es: macarrones con queso, ru: мак энд чиз, ar: ماك اند تشيز, th: มักกะโรนีอบชีส, zh: 芝士通心粉, ja: マカロニチーズ, ko: 맥앤치즈, uk: мак енд чіз, he: מק אנד צ'יז, hi: मैक एंड चीज़, bg: мак енд чийз, el: μακ εν τσιζ }
+    names: { en: mac and cheese | mac n cheese | mac & cheese | macaroni cheese | mac cheese | mac n chz | shells and cheese | macaroni n cheese | mac and chz | mac in cheese | macaroni pie | kraft dinner | cheesy mac | truffle mac | baked mac | mac, es: macarrones con queso, ru: мак энд чиз, ar: ماك اند تشيز, th: มักกะโรนีอบชีส, zh: 芝士通心粉, ja: マカロニチーズ, ko: 맥앤치즈, uk: мак енд чіз, he: מק אנד צ'יז | מק נ צ'יז, hi: मैक एंड चीज़, bg: мак енд чийз, el: μακ εν τσιζ }
 
   tuna noodle casserole:
     course: main
@@ -302,7 +302,7 @@ dishes:
     defining: ground beef 125
     usual: kidney bean 110, tomato 140, onion 35, bell pepper 20, chili powder 5, vegetable oil 8, salt 1, soup base 1
     occasional: cheddar, sour cream, wheat flour, soy protein
-    names: { en: chilli con carne | beef chili | texas chili | beef chilli, ru: чили кон карне, ja: チリコンカン }
+    names: { en: chilli con carne | beef chili | texas chili | beef chilli, ru: чили кон карне, ja: チリコンカン, he: צ'ילי קון קרנה }
 
   vegetarian chili:
     course: main
@@ -362,7 +362,7 @@ dishes:
     main: chicken breast
     defining: chicken breast 200, lemon juice 22, caper 12
     usual: butter 30, wheat flour 14, white wine 35, olive oil 12, chicken stock 45, salt 1
-    names: { en: piccata, ar: بيكاتا }
+    names: { en: piccata, ar: بيكاتا, he: פיקטה }
 
   chicken francese:
     like: chicken piccata
@@ -413,7 +413,7 @@ dishes:
     method: boiled
     defining: pasta 250, vegetable 160
     usual: olive oil 18, parmesan 18, cream 35, garlic 5, salt 2.5
-    names: { en: primavera }
+    names: { en: primavera, he: פרימוורה }
 
   liver and onions:
     course: main
@@ -484,7 +484,7 @@ dishes:
     pieces: 2
     defining: crab 130
     usual: mayonnaise 24, breadcrumbs 20, egg 16, dijon mustard 4, worcestershire sauce 2, old bay 2, butter 10, remoulade 25
-    names: { en: crab cake | crabcake | maryland crab cake | carb cake }
+    names: { en: crab cake | crabcake | maryland crab cake | carb cake, he: קראב קייק }
 
   shrimp cocktail:
     course: starter
@@ -524,7 +524,7 @@ dishes:
     defining: squid 210
     usual: seasoned flour coating 70, vegetable oil 37, tomato sauce 55, lemon 18
     occasional: aioli
-    names: { en: calamari rings | crispy calamari | fried squid | pan-fried calamari, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana | aros de calamar | anillas de calamar | anillas | anillas de pota | rejos | chicharrón de calamar | chicharrón de pota | calamares rebozados, fr: calamars frits, it: calamari fritti | anelli di calamaro | anelli di totano, de: tintenfischringe, pt: lula à dorê | lulas fritas | anéis de lula, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky, th: ปลาหมึกทอด }
+    names: { en: calamari rings | crispy calamari | fried squid | pan-fried calamari, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana | aros de calamar | anillas de calamar | anillas | anillas de pota | rejos | chicharrón de calamar | chicharrón de pota | calamares rebozados, fr: calamars frits, it: calamari fritti | anelli di calamaro | anelli di totano, de: tintenfischringe, pt: lula à dorê | lulas fritas | anéis de lula, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky, th: ปลาหมึกทอด, he: טבעות קלמרי }
 
   fried clams:
     course: main
@@ -641,7 +641,7 @@ dishes:
     defining: clam 42
     usual: milk 110, cream 22, potato 75, onion 20, celery 14, bacon 5, wheat flour 12, butter 8, soup base 1, fish stock 50
     occasional: cracker
-    names: { en: new england clam chowder | clam chowda | boston clam chowder | new england chowder | new england soup | chowda, zh: 蛤蜊浓汤 | 周打蚬汤, ja: クラムチャウダー, ko: 클램차우더 }
+    names: { en: new england clam chowder | clam chowda | boston clam chowder | new england chowder | new england soup | chowda, zh: 蛤蜊浓汤 | 周打蚬汤, ja: クラムチャウダー, ko: 클램차우더, he: קלאם צ'אודר }
 
   manhattan clam chowder:
     course: soup
@@ -657,7 +657,7 @@ dishes:
     generic: true
     usual: milk 130, cream 45, potato 80, vegetable stock 60, onion 22, celery 14, wheat flour 12, butter 10, salt 1.5, soup base 1
     occasional: bacon
-    names: { ru: чаудер, ja: チャウダー, ko: 차우더, zh: 周打汤 | 巧达汤 | 巧达浓汤 | 周打 }
+    names: { ru: чаудер, ja: チャウダー, ko: 차우더, zh: 周打汤 | 巧达汤 | 巧达浓汤 | 周打, he: צ'אודר }
 
   corn chowder:
     like: chowder
@@ -697,7 +697,7 @@ dishes:
     method: boiled
     defining: split pea 140
     usual: chicken stock 180, ham 25, carrot 20, onion 20, celery 12, salt 1.5
-    names: { en: pea and ham soup }
+    names: { en: pea and ham soup, he: מרק אפונה }
 
   navy bean soup:
     course: soup
@@ -705,7 +705,7 @@ dishes:
     defining: white bean 140
     usual: chicken stock 180, ham 25, onion 20, celery 12, carrot 15
     occasional: wheat flour
-    names: { en: ham and bean soup }
+    names: { en: ham and bean soup, he: מרק שעועית }
 
   italian wedding soup:
     course: soup
@@ -743,7 +743,7 @@ dishes:
     defining: romaine 140, caesar dressing 49
     usual: parmesan 18, crouton 25
     occasional: anchovy, bacon
-    names: { en: caesar | ceasar salad | cesar salad | caeser | ceaser | cesar | ceasar, es: ensalada césar, fr: salade césar, it: insalata caesar, de: caesar salat, pt: salada caesar, nl: caesarsalade, sv: caesarsallad, pl: sałatka cezar | cezar, cs: salát caesar, ru: цезарь | салат цезарь, uk: цезар | салат цезар, bg: салата цезар | цезар, el: σαλάτα του καίσαρα | σίζαρς | καίσαρα, tr: sezar salata, ar: سلطة سيزر | سيزر, he: סלט קיסר, hi: सीज़र सलाद, th: ซีซาร์สลัด | ซีซาร์ | สลัดซีซาร์ | ซีซ่า, zh: 凯撒沙拉 | 凯撒沙律, ja: シーザーサラダ, ko: 시저샐러드 }
+    names: { en: caesar | ceasar salad | cesar salad | caeser | ceaser | cesar | ceasar, es: ensalada césar, fr: salade césar, it: insalata caesar, de: caesar salat, pt: salada caesar, nl: caesarsalade, sv: caesarsallad, pl: sałatka cezar | cezar, cs: salát caesar, ru: цезарь | салат цезарь, uk: цезар | салат цезар, bg: салата цезар | цезар, el: σαλάτα του καίσαρα | σίζαρς | καίσαρα, tr: sezar salata, ar: سلطة سيزر | سيزر, he: סלט קיסר | סלט סיזר | סיזר | קיסר, hi: सीज़र सलाद, th: ซีซาร์สลัด | ซีซาร์ | สลัดซีซาร์ | ซีซ่า, zh: 凯撒沙拉 | 凯撒沙律, ja: シーザーサラダ, ko: 시저샐러드 }
 
   cobb salad:
     course: salad
@@ -751,7 +751,7 @@ dishes:
     defining: romaine 150, egg 50, bacon 25
     usual: chicken breast 110, avocado 55, blue cheese 30, tomato 55, ranch dressing 40, soybean oil 2
     occasional: crouton
-    names: { en: cobb | club salad, zh: 考伯沙拉, ja: コブサラダ, ko: 콥샐러드 }
+    names: { en: cobb | club salad, zh: 考伯沙拉, ja: コブサラダ, ko: 콥샐러드, he: סלט קוב }
 
   chef salad:
     course: salad
@@ -766,7 +766,7 @@ dishes:
     defining: mixed greens 90
     usual: tomato 41, cucumber 33, carrot 16, red onion 8, crouton 11, salad dressing 29
     occasional: cheddar
-    names: { en: tossed salad, zh: 田园沙拉, ko: 가든샐러드 }
+    names: { en: tossed salad, zh: 田园沙拉, ko: 가든샐러드, he: סלט ירוק | סלט עלים }
 
   wedge salad:
     course: salad
@@ -837,7 +837,7 @@ dishes:
     defining: canned tuna 115
     usual: mayonnaise 38, celery 18, onion 10, lettuce 50
     occasional: egg
-    names: { en: tuna mayo | tuna mayonnaise, nl: tonijnsalade, sv: tonfiskröra, ja: ツナマヨ | ツナサラダ, th: สลัดทูน่า }
+    names: { en: tuna mayo | tuna mayonnaise, nl: tonijnsalade, sv: tonfiskröra, ja: ツナマヨ | ツナサラダ, th: สลัดทูน่า, he: סלט טונה }
 
   egg salad:
     course: salad
@@ -876,7 +876,7 @@ dishes:
     defining: sweet potato 190
     usual: vegetable oil 29, cornstarch 7, salt 1
     occasional: wheat flour
-    names: { en: sweet potato chips, es: boniato frito, de: süßkartoffelpommes, nl: zoete aardappelfriet, sv: sötpotatispommes, pl: frytki z batatów, cs: batátové hranolky, ru: батат фри, vi: khoai lang chiên | khoai lang lắc, pt: batata doce frita }
+    names: { en: sweet potato chips, es: boniato frito, de: süßkartoffelpommes, nl: zoete aardappelfriet, sv: sötpotatispommes, pl: frytki z batatów, cs: batátové hranolky, ru: батат фри, vi: khoai lang chiên | khoai lang lắc, pt: batata doce frita, he: צ'יפס בטטה }
 
   curly fries:
     like: french fries
@@ -888,7 +888,7 @@ dishes:
     defining: cheddar 55
     usual: queso dip 45, vegetable oil 15, chipped potato 210
     occasional: ranch dressing, bacon
-    names: { en: cheesy fries | cheesy chips | chips and cheese | queso fries | cheddar fries | cheese tots | cheesy tots | cheese french fries, ar: شيز فرايز }
+    names: { en: cheesy fries | cheesy chips | chips and cheese | queso fries | cheddar fries | cheese tots | cheesy tots | cheese french fries, ar: شيز فرايز, he: צ'יז פרייז }
 
   loaded fries:
     course: starter
@@ -946,7 +946,7 @@ dishes:
     defining: corn 125
     usual: butter 9, salt 0.5
     occasional: soybean oil
-    names: { en: corn cobette | buttered corn | corn ribs | ear of corn, es: mazorca, de: maiskolben, nl: maiskolf, cs: kukuřičný klas, sv: majskolv, pt: milho cozido | espiga de milho }
+    names: { en: corn cobette | buttered corn | corn ribs | ear of corn, es: mazorca, de: maiskolben, nl: maiskolf, cs: kukuřičný klas, sv: majskolv, pt: milho cozido | espiga de milho, he: קלח תירס | תירס חם | צלעות תירס }
 
   creamed corn:
     course: side

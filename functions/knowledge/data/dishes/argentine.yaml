@@ -10,7 +10,7 @@ dishes:
     defining: empanada dough 85
     usual: ground beef 75, onion 38, egg 14, vegetable oil 6
     occasional: olive, cheese
-    names: { es: empanadilla | pastelillo | empanada de | empanadas de | empanadas, ru: эмпанада, he: אמפנדס, ja: エンパナーダ, ko: 엠파나다, pt: empanadita }
+    names: { es: empanadilla | pastelillo | empanada de | empanadas de | empanadas, ru: эмпанада, he: אמפנדס | אמפנדה, ja: エンパナーダ, ko: 엠파나다, pt: empanadita }
 
   asado argentino:
     course: main
@@ -50,7 +50,7 @@ dishes:
     english: breaded cutlet
     defining: breading 62
     usual: beef 165, vegetable oil 30, lemon 14
-    names: { pt: à milanesa | milanesa, es: filete empanado | filetes empanados }
+    names: { pt: à milanesa | milanesa, es: filete empanado | filetes empanados, he: מילנזה }
 
   milanesa napolitana:
     like: milanesa
@@ -65,6 +65,7 @@ dishes:
     english: chorizo sandwich
     defining: chorizo 115, baguette 90
     usual: chimichurri 22
+    names: { he: צ'וריפן }
 
   chivito:
     course: main

@@ -9,7 +9,7 @@ dishes:
     defining: veal 165, breading 68
     usual: ghee 18, vegetable oil 18, lemon 16, salt 0.5
     occasional: lingonberry
-    names: { en: wienerschnitzel | weiner schnitzel, fr: escalope viennoise, nl: wienerschnitzel, sv: wienerschnitzel, pl: sznycel po wiedeńsku, cs: vídeňský řízek, ru: венский шницель, bg: виенски шницел, de: wiener vom kalb }
+    names: { en: wienerschnitzel | weiner schnitzel, fr: escalope viennoise, nl: wienerschnitzel, sv: wienerschnitzel, pl: sznycel po wiedeńsku, cs: vídeňský řízek, ru: венский шницель, bg: виенски шницел, de: wiener vom kalb, he: שניצל וינאי }
 
   tafelspitz:
     course: main
@@ -150,7 +150,7 @@ dishes:
     defining: wheat flour 62, egg 105, milk 115
     usual: butter 26, sugar 32, raisin 16, applesauce 70
     occasional: almond, rum
-    names: { de: kaiserschmarren, cs: trhanec | císařský trhanec }
+    names: { de: kaiserschmarren, cs: trhanec | císařský trhanec, he: קייזרשמרן }
 
   strudel:
     course: dessert

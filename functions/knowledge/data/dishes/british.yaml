@@ -57,7 +57,7 @@ dishes:
     defining: egg 105, back bacon 65, british sausage 110
     usual: baked beans 115, toast 65, mushroom 45, tomato 55, hash browns 70, vegetable oil 10
     occasional: blood sausage
-    names: { en: full english | english breakfast | fry up | full breakfast | traditional breakfast | cooked breakfast | scottish breakfast | full monty | full scottish | full welsh | builders breakfast | farmhouse breakfast, es: desayuno inglés, pl: śniadanie angielskie, cs: anglická snídaně, ru: английский завтрак, bg: английска закуска, zh: 英式早餐, uk: сніданок англійський | англійський сніданок }
+    names: { en: full english | english breakfast | fry up | full breakfast | traditional breakfast | cooked breakfast | scottish breakfast | full monty | full scottish | full welsh | builders breakfast | farmhouse breakfast, es: desayuno inglés, pl: śniadanie angielskie, cs: anglická snídaně, ru: английский завтрак, bg: английска закуска, zh: 英式早餐, uk: сніданок англійський | англійський сніданок, he: בוקר אנגלי | אינגליש ברקפסט }
 
   vegetarian breakfast:
     course: main
@@ -445,7 +445,7 @@ dishes:
     defining: bread 80, egg 44, milk 100
     usual: cream 41, sugar 35, butter 19, raisin 16, dough improver 0.6
     occasional: pecan, bourbon
-    names: { en: bread and butter pudding, es: budín de pan | capirotada, de: ofenschlupfer | scheiterhaufen | brotpudding, cs: žemlovka, ms: puding roti, fr: diplomate }
+    names: { en: bread and butter pudding, es: budín de pan | capirotada, de: ofenschlupfer | scheiterhaufen | brotpudding, cs: žemlovka, ms: puding roti, fr: diplomate, he: פודינג לחם | ברד פודינג }
 
   eton mess:
     course: dessert
@@ -456,13 +456,13 @@ dishes:
     defining: sponge 42, custard 80, whipped cream 45
     usual: berry 42, fruit jelly 40, sherry 10
     occasional: almond
-    names: { en: sherry trifle | tipsy laird, ru: трайфл, bg: крем дипломат }
+    names: { en: sherry trifle | tipsy laird, ru: трайфл, bg: крем дипломат, he: טרייפל }
 
   banoffee pie:
     course: dessert
     defining: banana 50, dulce de leche 55, biscuit crumb base 45
     usual: whipped cream 40, chocolate 4
-    names: { en: banoffee, pt: banoffe, el: μπανόφι, th: บานอฟฟี่, bg: банофи }
+    names: { en: banoffee, pt: banoffe, el: μπανόφι, th: บานอฟฟี่, bg: банофи, he: בנופי }
 
   treacle tart:
     course: dessert
@@ -554,7 +554,7 @@ dishes:
     method: baked
     defining: sponge 62
     usual: jam 18, whipped cream 24
-    names: { en: jelly roll | roll cake, es: brazo de gitano | pionono, de: biskuitrolle | zitronenrolle | erdbeerrolle | sahnerolle | biskuitroulade, pt: rocambole, sv: rulltårta | drömtårta, zh: 瑞士卷 | 蛋糕卷 | 毛巾卷 | 生乳卷 | 虎皮卷, ja: ロールケーキ | 抹茶ロール, ko: 롤케이크 | 롤케익, vi: bông lan cuộn | bánh cuộn, id: bolu gulung | roll cake | bolu meranti, bg: сладко руло | пандишпаново руло | бисквитено руло | шоколадово руло | какаово руло | руло с крем | руло с мармалад | руло със сладко | плодово руло | бананово руло | ягодово руло | медено руло, cs: piškotová roláda, tr: rulo pasta, fr: roulé à la fraise | roulé à la confiture | roulé au chocolat | biscuit roulé, th: แยมโรล | เค้กโรล | โรลเค้ก, ru: бисквитный рулет | рулет бисквитный }
+    names: { en: jelly roll | roll cake, es: brazo de gitano | pionono, de: biskuitrolle | zitronenrolle | erdbeerrolle | sahnerolle | biskuitroulade, pt: rocambole, sv: rulltårta | drömtårta, zh: 瑞士卷 | 蛋糕卷 | 毛巾卷 | 生乳卷 | 虎皮卷, ja: ロールケーキ | 抹茶ロール, ko: 롤케이크 | 롤케익, vi: bông lan cuộn | bánh cuộn, id: bolu gulung | roll cake | bolu meranti, bg: сладко руло | пандишпаново руло | бисквитено руло | шоколадово руло | какаово руло | руло с крем | руло с мармалад | руло със сладко | плодово руло | бананово руло | ягодово руло | медено руло, cs: piškotová roláda, tr: rulo pasta, fr: roulé à la fraise | roulé à la confiture | roulé au chocolat | biscuit roulé, th: แยมโรล | เค้กโรล | โรลเค้ก, ru: бисквитный рулет | рулет бисквитный, he: רולדת שוקולד }
 
   shortbread:
     course: dessert

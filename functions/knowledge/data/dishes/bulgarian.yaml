@@ -7,7 +7,7 @@ dishes:
     method: raw
     defining: tomato 145, cucumber 100, white cheese 60
     usual: bell pepper 42, onion 20, sunflower oil 13, parsley 3
-    names: { en: shopska | šopska salata, de: schopska salat, pl: sałatka szopska, cs: šopský salát | šopský | šopák | balkánský salát | bulharský salát, ru: шопский салат, bg: шопска салата | шопска }
+    names: { en: shopska | šopska salata, de: schopska salat, pl: sałatka szopska, cs: šopský salát | šopský | šopák | balkánský salát | bulharský salát, ru: шопский салат, bg: шопска салата | шопска, he: סלט שופסקה | שופסקה }
 
   ovcharska salad:
     like: shopska salad
@@ -271,7 +271,7 @@ dishes:
     defining: filo pastry 78, white cheese 48
     usual: egg 28, yogurt 24, sunflower oil 14
     occasional: butter
-    names: { ru: баница, bg: баница | баничка | тутманик }
+    names: { ru: баница, bg: баница | баничка | тутманик, he: בניצה }
 
   parlenka:
     course: side

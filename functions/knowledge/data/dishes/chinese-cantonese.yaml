@@ -88,7 +88,7 @@ dishes:
     defining: egg noodles 260
     usual: chicken 80, bean sprouts 55, cabbage 40, onion 25, stir-fry sauce 35, vegetable oil 24, salt 2.3
     occasional: celery
-    names: { en: chowmein | chow mien | chao mian, ru: чоу мейн, hi: चाउमीन, zh: 炒面 | 豉油皇炒面 | 两面黄 | 净面 | 净炒面, th: โกยซีหมี่ }
+    names: { en: chowmein | chow mien | chao mian, ru: чоу мейн, hi: चाउमीन, zh: 炒面 | 豉油皇炒面 | 两面黄 | 净面 | 净炒面, th: โกยซีหมี่, he: צ'או מיין }
   lo mein:
     course: main
     method: stir-fried
@@ -97,7 +97,7 @@ dishes:
     defining: egg noodles 300
     usual: chicken 80, cabbage 45, carrot 22, scallion 12, stir-fry sauce 42, vegetable oil 18
     occasional: celery
-    names: { en: lomein, zh: 捞面 }
+    names: { en: lomein, zh: 捞面, he: לו מיין }
   singapore noodles:
     course: main
     method: stir-fried
@@ -237,7 +237,7 @@ dishes:
     defining: shrimp 55, crystal dumpling wrapper 45
     usual: bamboo shoots 12, lard 6, sesame oil 1.5, salt 1
     occasional: egg white, oyster sauce
-    names: { en: har gau | ha gow | har kau | hakao | ha kao, th: ฮะเก๋า, vi: há cảo, zh: 虾饺 | 虾饺皇 | 水晶虾饺, ko: 하가우, id: hakau | hakao, nl: ha kau | ha kauw | hakau | haa kaauw }
+    names: { en: har gau | ha gow | har kau | hakao | ha kao, th: ฮะเก๋า, vi: há cảo, zh: 虾饺 | 虾饺皇 | 水晶虾饺, ko: 하가우, id: hakau | hakao, nl: ha kau | ha kauw | hakau | haa kaauw, he: הרגאו }
   siu mai:
     course: starter
     method: steamed
@@ -247,7 +247,7 @@ dishes:
     defining: wonton wrapper 24
     usual: ground pork 70, shrimp 35, shiitake 8, soy sauce 4, sesame oil 2, oyster sauce 3
     occasional: tobiko, sticky rice
-    names: { en: shumai | shu mai | siew mai | shao mai | sui mai | siomai | kanom jeeb | khanom jeeb | ka nom jeeb, th: ขนมจีบ, zh: 烧卖 | 烧麦 | 干蒸 | 烧梅, ja: シュウマイ | シューマイ | しゅうまい | 焼売, ko: 슈마이 | 쇼마이, nl: siew maai | siew mai }
+    names: { en: shumai | shu mai | siew mai | shao mai | sui mai | siomai | kanom jeeb | khanom jeeb | ka nom jeeb, th: ขนมจีบ, zh: 烧卖 | 烧麦 | 干蒸 | 烧梅, ja: シュウマイ | シューマイ | しゅうまい | 焼売, ko: 슈마이 | 쇼마이, nl: siew maai | siew mai, he: שומאי }
   char siu bao:
     course: starter
     method: steamed

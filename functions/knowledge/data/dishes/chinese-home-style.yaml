@@ -381,7 +381,7 @@ dishes:
     method: roasted
     defining: duck 190
     usual: mandarin pancake 80, sweet bean sauce 22, hoisin sauce 12, cucumber 40, scallion 20
-    names: { en: beijing duck | beijing roast duck | peking style duck, es: pato pekín | pato laqueado, fr: canard laqué, it: anatra alla pechinese, de: pekingente, pt: pato à pequim, nl: pekingeend, sv: pekinganka, pl: kaczka po pekińsku, cs: pekingská kachna | kachna po pekingsku, ru: утка по-пекински, uk: качка по-пекінськи, bg: патица по пекински, el: πάπια πεκίνου, tr: pekin ördeği, ar: بط بكين, th: เป็ดปักกิ่ง, vi: vịt quay bắc kinh, id: bebek peking, zh: 北京烤鸭 | 烤鸭 | 片皮鸭, ja: 北京ダック, ko: 베이징덕 }
+    names: { en: beijing duck | beijing roast duck | peking style duck, es: pato pekín | pato laqueado, fr: canard laqué, it: anatra alla pechinese, de: pekingente, pt: pato à pequim, nl: pekingeend, sv: pekinganka, pl: kaczka po pekińsku, cs: pekingská kachna | kachna po pekingsku, ru: утка по-пекински, uk: качка по-пекінськи, bg: патица по пекински, el: πάπια πεκίνου, tr: pekin ördeği, ar: بط بكين, th: เป็ดปักกิ่ง, vi: vịt quay bắc kinh, id: bebek peking, zh: 北京烤鸭 | 烤鸭 | 片皮鸭, ja: 北京ダック, ko: 베이징덕, he: ברווז פקין }
   guo bao rou:
     course: main
     method: deep-fried
@@ -536,7 +536,7 @@ dishes:
     main: chicken
     defining: corn 65, chicken 40
     usual: egg 25
-    names: { en: chicken corn soup | chicken sweetcorn soup | chicken sweet corn soup, zh: 鸡蓉玉米羹 | 玉米羹 | 粟米羹 | 鸡粟米汤 | 粟米汤 | 鸡蓉粟米汤 | 鸡茸粟米汤 | 鸡肉粟米汤 | 鸡粒粟米汤 | 粟米鸡汤, vi: súp gà | súp bắp | súp ngô | súp gà ngô, id: sup jagung | sop jagung }
+    names: { en: chicken corn soup | chicken sweetcorn soup | chicken sweet corn soup, zh: 鸡蓉玉米羹 | 玉米羹 | 粟米羹 | 鸡粟米汤 | 粟米汤 | 鸡蓉粟米汤 | 鸡茸粟米汤 | 鸡肉粟米汤 | 鸡粒粟米汤 | 粟米鸡汤, vi: súp gà | súp bắp | súp ngô | súp gà ngô, id: sup jagung | sop jagung, he: מרק תירס }
   west lake beef soup:
     like: chinese thick soup
     main: ground beef

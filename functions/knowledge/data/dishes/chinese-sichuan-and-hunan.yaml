@@ -15,7 +15,7 @@ dishes:
     usual: ground pork 45, chili oil 20, sichuan pepper 1.5, fermented black beans 5, wok aromatics 12, soy sauce 8, cornstarch 6, chicken stock 60
     occasional: ground beef, sesame oil, oyster sauce
     main: ground pork
-    names: { en: ma po tofu | mapo doufu | mabo tofu | ma po bean curd | mapo | tofu mapo, ru: мапо тофу, zh: 麻婆豆腐 | 麻辣豆腐 | 麻婆, ja: 麻婆豆腐 | マーボー豆腐 | マーボー | 麻婆, ko: 마파두부 | 마파, id: mun tahu }
+    names: { en: ma po tofu | mapo doufu | mabo tofu | ma po bean curd | mapo | tofu mapo, ru: мапо тофу, zh: 麻婆豆腐 | 麻辣豆腐 | 麻婆, ja: 麻婆豆腐 | マーボー豆腐 | マーボー | 麻婆, ko: 마파두부 | 마파, id: mun tahu, he: מאפו טופו }
   fish-fragrant shredded pork:
     course: main
     method: stir-fried
@@ -224,7 +224,7 @@ dishes:
     defining: wheat noodles 220, chili oil 16
     usual: ground pork 50, sesame paste sauce 28, pickled mustard greens 14, soy sauce 12, peanut 9, sichuan pepper 0.6, bok choy 25
     main: ground pork
-    names: { en: dandan noodles | dan dan mian, zh: 担担面 | 素椒杂酱 | 素椒杂酱面 | 素椒面 }
+    names: { en: dandan noodles | dan dan mian, zh: 担担面 | 素椒杂酱 | 素椒杂酱面 | 素椒面, he: דן דן }
   chongqing noodles:
     course: main
     method: boiled

@@ -7,7 +7,7 @@ dishes:
     defining: chicken thigh 230, general tso sauce 110
     usual: starch batter 70, vegetable oil 38, broccoli 55
     occasional: sesame, peanut
-    names: { en: general tso | general tso chicken | general tao chicken | general tao | general tso's | general gau's chicken, fr: poulet général tao, zh: 左宗棠鸡 | 左宗鸡 }
+    names: { en: general tso | general tso chicken | general tao chicken | general tao | general tso's | general gau's chicken, fr: poulet général tao, zh: 左宗棠鸡 | 左宗鸡, he: ג'נרל טסו | גנרל צו }
   orange chicken:
     course: main
     method: deep-fried
@@ -223,7 +223,7 @@ dishes:
     defining: banana 110, wheat flour 28
     usual: vegetable oil 16, golden syrup 24, egg 10
     occasional: sesame, milk
-    names: { en: toffee banana, fr: beignet de banane, de: gebackene banane, sv: friterad banan, zh: 炸香蕉, vi: bánh chuối chiên | bánh khoai | khoai lang kén | khoai kén, cs: smažený banán | banán v těstíčku, it: banana fritta | frutta fritta, pl: banan w cieście, bg: пържен банан | паниран банан, ru: банан в кляре, pt: banana caramelada, nl: gebakken banaan }
+    names: { en: toffee banana, fr: beignet de banane, de: gebackene banane, sv: friterad banan, zh: 炸香蕉, vi: bánh chuối chiên | bánh khoai | khoai lang kén | khoai kén, cs: smažený banán | banán v těstíčku, it: banana fritta | frutta fritta, pl: banan w cieście, bg: пържен банан | паниран банан, ru: банан в кляре, pt: banana caramelada, nl: gebakken banaan, he: בננה מטוגנת }
   crispy duck with vegetables:
     course: main
     method: deep-fried

@@ -284,7 +284,7 @@ dishes:
     defining: sweet yeast dough 105
     usual: sugar 18, cinnamon 1, walnut 6
     occasional: ice cream
-    names: { en: chimney cake | kürtőskalács, de: baumstriezel, ru: трдельник, cs: trdelník }
+    names: { en: chimney cake | kürtőskalács, de: baumstriezel, ru: трдельник, cs: trdelník, he: קיורטוש }
 
   koláč:
     course: dessert

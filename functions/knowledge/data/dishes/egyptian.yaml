@@ -7,7 +7,7 @@ dishes:
     english: rice with lentils and pasta
     defining: rice 140, lentil 90, macaroni 110
     usual: chickpea 35, tomato sauce 100, fried onion 20, vegetable oil 12, vinegar 6
-    names: { en: koshary | kushari, ru: кошари, ar: كشري, ja: コシャリ }
+    names: { en: koshary | kushari, ru: кошари, ar: كشري, ja: コシャリ, he: קושרי }
   ful medames:
     course: main
     method: stewed
@@ -15,7 +15,7 @@ dishes:
     defining: fava bean 220
     usual: olive oil 17, lemon juice 10, tomato 30, garlic 3, cumin 1, salt 2
     occasional: tahini, egg, pita
-    names: { en: foul medames | foul mudammas | ful mudammas | foul moudamas, ar: فول مدمس | قلابة }
+    names: { en: foul medames | foul mudammas | ful mudammas | foul moudamas, ar: فول مدمس | قلابة, he: פול מצרי | פול מדמס }
   taameya:
     course: starter
     method: deep-fried
@@ -103,7 +103,7 @@ dishes:
     defining: semolina 42, sugar 38
     usual: ghee 15, yogurt 22, desiccated coconut 6, almond 4
     occasional: egg, tahini
-    names: { en: namoura | hareeseh, el: σάμαλι, tr: şambali | şam tatlısı, ar: بسبوسة | نمورة | هريسة حلوة | بسيمة, he: בסבוסה }
+    names: { en: namoura | hareeseh, el: σάμαλι, tr: şambali | şam tatlısı, ar: بسبوسة | نمورة | هريسة حلوة | بسيمة, he: בסבוסה | הריסה מתוקה | עוגת סולת }
   om ali:
     course: dessert
     method: baked

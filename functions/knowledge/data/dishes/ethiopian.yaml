@@ -17,7 +17,7 @@ dishes:
     english: spicy chicken and egg stew
     defining: chicken leg 150, berbere 11, onion 120
     usual: egg 50, niter kibbeh 24, ginger garlic paste 9, injera 170, salt 2
-    names: { en: doro wot | doro wet | doro tsebhi, ja: ドロワット }
+    names: { en: doro wot | doro wet | doro tsebhi, ja: ドロワット, he: דורו וואט }
   key wat:
     course: main
     method: stewed
@@ -41,7 +41,7 @@ dishes:
     english: Ethiopian sautéed meat
     usual: beef 175, onion 60, tomato 35, jalapeño 16, niter kibbeh 20, injera 170, salt 2
     occasional: berbere, wine
-    names: { en: awaze tibs | zilzil tibs | derek tibs | tibsi }
+    names: { en: awaze tibs | zilzil tibs | derek tibs | tibsi, he: טיבס }
   kitfo:
     course: main
     method: raw
@@ -56,7 +56,7 @@ dishes:
     defining: chickpea flour 52
     usual: onion 50, berbere 6, vegetable oil 17, water 190, injera 170, salt 2.5
     occasional: niter kibbeh
-    names: { en: shiro wot | shiro }
+    names: { en: shiro wot | shiro, he: שירו }
   misir wat:
     course: main
     method: stewed

@@ -16,7 +16,7 @@ dishes:
     defining: white fish 190, fish stock 260
     usual: mussel 50, shrimp 40, tomato 65, fennel 28, potato 70, olive oil 14, rouille 25, baguette 40, saffron 0.1, salt 1, white wine 15
     occasional: anise spirit
-    names: { ru: буйабес, zh: 马赛鱼汤, ja: ブイヤベース, ko: 부야베스 }
+    names: { ru: буйабес, zh: 马赛鱼汤, ja: ブイヤベース, ko: 부야베스, he: בויאבז }
 
   soupe de poisson:
     course: soup
@@ -65,7 +65,7 @@ dishes:
     main: pork
     usual: pork 70, pork liver 28, egg 8, brandy 4, pickle 16, baguette 45
     occasional: pistachio, hazelnut, cream
-    names: { es: terrina, fr: terrine de campagne | pâté de campagne | caillette, ru: террин, ja: テリーヌ, sv: terrin | lantpaté }
+    names: { es: terrina, fr: terrine de campagne | pâté de campagne | caillette, ru: террин, ja: テリーヌ, sv: terrin | lantpaté, he: טרין }
 
   pâté en croûte:
     course: starter
@@ -82,7 +82,7 @@ dishes:
     main: pork shoulder
     usual: pork shoulder 55, lard 20, baguette 50, pickle 15
     occasional: butter
-    names: { ru: рийет | риет, ja: リエット }
+    names: { ru: рийет | риет, ja: リエット, he: רייט }
 
   terrine de foie gras:
     course: starter
@@ -111,7 +111,7 @@ dishes:
     english: Niçoise salad
     defining: canned tuna 85, egg 55, olive 22
     usual: tomato 95, green bean 55, potato 65, lettuce 60, anchovy 12, vinaigrette 38
-    names: { en: nicoise salad | nicoise, fr: niçoise | salade antiboise | salade tunisienne | salade catalane, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda }
+    names: { en: nicoise salad | nicoise, fr: niçoise | salade antiboise | salade tunisienne | salade catalane, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז | ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda }
 
   salade lyonnaise:
     course: salad
@@ -203,12 +203,12 @@ dishes:
     defining: bread 85, ham 55, gruyère 52
     usual: bechamel 55, butter 10
     occasional: dijon mustard
-    names: { fr: croque | croq', ru: крок-месье, ja: クロックムッシュ, ko: 크로크무슈 }
+    names: { fr: croque | croq', ru: крок-месье, ja: クロックムッシュ, ko: 크로크무슈, he: קרוק מסייה }
 
   croque madame:
     like: croque monsieur
     defining: egg 52
-    names: { ru: крок-мадам, ja: クロックマダム, es: mixto con huevo }
+    names: { ru: крок-мадам, ja: クロックマダム, es: mixto con huevo, he: קרוק מאדאם }
 
   jambon-beurre:
     course: main
@@ -230,7 +230,7 @@ dishes:
     defining: buckwheat flour 58
     usual: water 75, butter 15, gruyère 35, egg 10, salt 0.5
     occasional: wheat flour
-    names: { fr: galette | galette de sarrasin | galette bretonne | galette de blé noir | galetton | krampouz | galichon | nos sarrasins | les sarrasins | les blés noirs, ja: ガレット, nl: boekweitgalette }
+    names: { fr: galette | galette de sarrasin | galette bretonne | galette de blé noir | galetton | krampouz | galichon | nos sarrasins | les sarrasins | les blés noirs, ja: ガレット, nl: boekweitgalette, he: גאלט }
 
   galette complète:
     like: buckwheat galette
@@ -283,21 +283,21 @@ dishes:
     defining: puff pastry 60
     usual: chicken 115, mushroom 50, cream sauce 140
     occasional: meatball mix, sweetbread
-    names: { es: volován, fr: bouchée à la reine | bouchée au | bouchée aux | bouchée feuilletée, de: königinpastete, nl: koninginnenhapje | pasteitje }
+    names: { es: volován, fr: bouchée à la reine | bouchée au | bouchée aux | bouchée feuilletée, de: königinpastete, nl: koninginnenhapje | pasteitje, he: וול או ואן }
 
   coq au vin:
     course: main
     method: stewed
     defining: chicken 240, red wine 110
     usual: bacon 28, mushroom 55, onion 45, carrot 30, butter 14, wheat flour 10, chicken stock 60, salt 2
-    names: { zh: 红酒炖鸡, ja: コックオーヴァン, ko: 코코뱅, bg: петел с вино | кок о вен }
+    names: { zh: 红酒炖鸡, ja: コックオーヴァン, ko: 코코뱅, bg: петел с вино | кок о вен, he: קוק או ואן }
 
   beef bourguignon:
     course: main
     method: stewed
     defining: beef chuck 200, red wine 105
     usual: bacon 24, mushroom 48, onion 42, carrot 45, butter 11, wheat flour 10, beef stock 70
-    names: { en: boeuf bourguignon | beef burgundy, fr: bœuf bourguignon | bourguignon, ru: говядина по-бургундски, zh: 红酒炖牛肉, ja: 牛肉の赤ワイン煮, bg: бургиньон | по бургундски }
+    names: { en: boeuf bourguignon | beef burgundy, fr: bœuf bourguignon | bourguignon, ru: говядина по-бургундски, zh: 红酒炖牛肉, ja: 牛肉の赤ワイン煮, bg: бургиньон | по бургундски, he: בורגיניון | ביף בורגיניון }
 
   daube:
     course: main
@@ -376,7 +376,7 @@ dishes:
     method: pan-fried
     defining: beef tenderloin 170, foie gras 45
     usual: toast 25, red wine sauce 55, truffle 3, butter 11
-    names: { fr: rossini, ja: ロッシーニ, it: filetto alla rossini | filetto rossini }
+    names: { fr: rossini, ja: ロッシーニ, it: filetto alla rossini | filetto rossini, he: טורנדו רוסיני | רוסיני }
 
   chateaubriand béarnaise:
     course: main
@@ -483,7 +483,7 @@ dishes:
     defining: mussel 220
     usual: white wine 80, shallot 26, butter 22, celery 14, parsley 4
     occasional: cream, bread
-    names: { en: mussels mariniere | steamed mussels | mussels in white wine, de: muscheln rheinische art, nl: mosselen natuur }
+    names: { en: mussels mariniere | steamed mussels | mussels in white wine, de: muscheln rheinische art, nl: mosselen natuur, he: מול מרינייר | מולים מרינייר }
 
   coquilles saint-jacques gratinées:
     course: starter
@@ -523,7 +523,7 @@ dishes:
     method: stewed
     defining: eggplant 70, zucchini 70, tomato 80
     usual: bell pepper 45, onion 28, olive oil 17, garlic 3, salt 2
-    names: { fr: tian | bayaldi | bohémienne, ru: рататуй, uk: рататуй, bg: рататуй, zh: 普罗旺斯炖菜, ja: ラタトゥイユ, ko: 라따뚜이, it: ciambotta | cianfotta }
+    names: { fr: tian | bayaldi | bohémienne, ru: рататуй, uk: рататуй, bg: рататуй, zh: 普罗旺斯炖菜, ja: ラタトゥイユ, ko: 라따뚜이, it: ciambotta | cianfotta, he: רטטוי }
 
   piperade:
     course: main
@@ -538,7 +538,7 @@ dishes:
     defining: potato 160, cream 60
     usual: milk 35, garlic 2, butter 5, salt 0.5
     occasional: gruyère, egg, wheat flour
-    names: { en: dauphinoise potatoes | potato gratin | dauphinoise, de: kartoffelgratin, nl: aardappelgratin, sv: potatisgratäng, cs: gratinované brambory, bg: картофи дофиноа | картофен гратен, ru: картофельный гратен }
+    names: { en: dauphinoise potatoes | potato gratin | dauphinoise, de: kartoffelgratin, nl: aardappelgratin, sv: potatisgratäng, cs: gratinované brambory, bg: картофи дофиноа | картофен гратен, ru: картофельный гратен, he: גרטן תפוחי אדמה | דופינואז }
 
   pommes dauphine:
     course: side
@@ -582,14 +582,14 @@ dishes:
     method: baked
     defining: croissant dough 68, dark chocolate 14
     occasional: hazelnut, almond
-    names: { en: chocolate croissant | chocolate twist, es: napolitana de chocolate, fr: chocolatine, de: schokocroissant, nl: chocoladebroodje, ja: パンオショコラ, zh: 脏脏包 }
+    names: { en: chocolate croissant | chocolate twist, es: napolitana de chocolate, fr: chocolatine, de: schokocroissant, nl: chocoladebroodje, ja: パンオショコラ, zh: 脏脏包, he: פאן או שוקולה | קרואסון שוקולד }
 
   almond croissant:
     course: dessert
     method: baked
     defining: croissant dough 68, frangipane 36
     usual: almond 7
-    names: { fr: croissant aux amandes }
+    names: { fr: croissant aux amandes, he: קרואסון שקדים }
 
   pain aux raisins:
     course: dessert
@@ -597,7 +597,7 @@ dishes:
     defining: croissant dough 70, raisin 18
     usual: pastry cream 28
     occasional: almond
-    names: { en: pain au raisin | raisin swirl, de: rosinenschnecke }
+    names: { en: pain au raisin | raisin swirl, de: rosinenschnecke, he: שבלול | שנק }
 
   apple turnover:
     course: dessert
@@ -613,21 +613,21 @@ dishes:
     english: Breton butter cake
     defining: croissant dough 70
     usual: sugar 24, butter 14
-    names: { ja: クイニーアマン, fr: kouign }
+    names: { ja: クイニーアマン, fr: kouign, he: קווין אמאן }
 
   palmier:
     course: dessert
     method: baked
     defining: puff pastry 45
     usual: sugar 16
-    names: { es: palmera | orejas de hojaldre | nicanores | lazos de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio, pt: palmier, fr: arlette }
+    names: { es: palmera | orejas de hojaldre | nicanores | lazos de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio, pt: palmier, fr: arlette, he: אוזני פיל | אוזן פיל }
 
   crème brûlée:
     course: dessert
     method: baked
     defining: cream 105, egg yolk 26
     usual: sugar 26, vanilla 0.3
-    names: { en: creme brulee | cream brulee | cream brule | burnt cream | trinity cream, pt: leite-creme, ru: крем-брюле, uk: крем-брюле, bg: крем брюле, el: κρεμ μπρουλέ, tr: krem brüle, ar: كريم بروليه, he: קרם ברולה, th: แครมบรูเล, zh: 焦糖布蕾 | 烤布蕾, ja: クレームブリュレ, ko: 크렘브륄레 | 크림브륄레 | 크림뷔렐레, it: catalana }
+    names: { en: creme brulee | cream brulee | cream brule | burnt cream | trinity cream, pt: leite-creme, ru: крем-брюле, uk: крем-брюле, bg: крем брюле, el: κρεμ μπρουλέ, tr: krem brüle, ar: كريم بروليه, he: קרם ברולה | ברולה, th: แครมบรูเล, zh: 焦糖布蕾 | 烤布蕾, ja: クレームブリュレ, ko: 크렘브륄레 | 크림브륄레 | 크림뷔렐레, it: catalana }
 
   crème caramel:
     course: dessert
@@ -635,7 +635,7 @@ dishes:
     defining: milk 105, egg 42, sugar 36
     usual: vanilla 0.3
     occasional: condensed milk
-    names: { en: flan | caramel custard | creme caramel, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel | caramel kukus | karamel kukus, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель | флан, tr: krem karamel, pt: tigelada, it: latte in piedi | latte alla portoghese | latteruolo }
+    names: { en: flan | caramel custard | creme caramel, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל | פלאן, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel | caramel kukus | karamel kukus, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель | флан, tr: krem karamel, pt: tigelada, it: latte in piedi | latte alla portoghese | latteruolo }
 
   chocolate mousse:
     course: dessert
@@ -656,7 +656,7 @@ dishes:
     method: baked
     defining: apple 135, puff pastry 48
     usual: sugar 30, butter 18, crème fraîche 20
-    names: { fr: tatin, ru: тарт татен, ja: タルトタタン }
+    names: { fr: tatin, ru: тарт татен, ja: タルトタタン, he: טארט טאטן | טאטן }
 
   tarte aux pommes:
     course: dessert
@@ -672,7 +672,7 @@ dishes:
     method: baked
     defining: lemon curd 80, sweet pastry 50
     occasional: meringue
-    names: { es: tarta de limón, fr: tarte au citron }
+    names: { es: tarta de limón, fr: tarte au citron, he: טארט לימון }
 
   pear and almond tart:
     course: dessert
@@ -694,7 +694,7 @@ dishes:
     defining: egg 38, milk 65
     usual: cherry 75, wheat flour 18, sugar 22, butter 6
     occasional: almond
-    names: { fr: far breton | flognarde | far | farz | farz forn | far aux pruneaux, en: flaugnarde }
+    names: { fr: far breton | flognarde | far | farz | farz forn | far aux pruneaux, en: flaugnarde, he: קלאפוטי }
 
   crêpes suzette:
     like: crepe
@@ -716,7 +716,7 @@ dishes:
     method: baked
     defining: choux pastry 34, pastry cream 58
     occasional: almond
-    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve }
+    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve, he: פחזנית }
 
   éclair:
     course: dessert
@@ -732,6 +732,7 @@ dishes:
     english: choux ring with praline cream
     defining: choux pastry 42, praline 24
     usual: pastry cream 48, butter 14, almond 6
+    names: { he: פריז ברסט }
 
   saint-honoré:
     course: dessert
@@ -739,6 +740,7 @@ dishes:
     english: caramel choux cake
     defining: puff pastry 30, choux pastry 28
     usual: pastry cream 42, whipped cream 35, sugar 14
+    names: { he: סנט הונורה }
 
   mille-feuille:
     course: dessert
@@ -746,13 +748,13 @@ dishes:
     defining: puff pastry 55, pastry cream 85
     usual: icing 14
     occasional: almond
-    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей }
+    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט | מילפיי | אלף עלים | נפוליאון | מילפה, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей }
 
   opera cake:
     course: dessert
     defining: almond flour 20, dark chocolate 22, buttercream 32
     usual: egg 28, sugar 12, wheat flour 6, espresso 9
-    names: { fr: opéra, ja: オペラ }
+    names: { fr: opéra, ja: オペラ, he: עוגת אופרה }
 
   fraisier:
     course: dessert
@@ -769,7 +771,7 @@ dishes:
     defining: meringue 42, almond 20
     usual: buttercream 38, hazelnut 9
     occasional: wheat flour
-    names: { ru: дакуаз, bg: дакуаз, ja: ダックワーズ, ko: 다쿠아즈, fr: succès | succès praliné }
+    names: { ru: дакуаз, bg: дакуаз, ja: ダックワーズ, ko: 다쿠아즈, fr: succès | succès praliné, he: דקואז }
 
   yule log:
     course: dessert
@@ -802,7 +804,7 @@ dishes:
     defining: desiccated coconut 28
     usual: sugar 22, egg white 13
     occasional: almond, condensed milk, wheat flour
-    names: { en: macaroon, fr: rocher coco | congolais, de: kokosmakrone | makrone, nl: kokosmakroon, sv: kokostoppar, cs: kokosky | kokosová kulička, es: sultanas de coco | cocadas, zh: 椰丝球 | 椰蓉球 }
+    names: { en: macaroon, fr: rocher coco | congolais, de: kokosmakrone | makrone, nl: kokosmakroon, sv: kokostoppar, cs: kokosky | kokosová kulička, es: sultanas de coco | cocadas, zh: 椰丝球 | 椰蓉球, he: עוגיות קוקוס }
 
   madeleine:
     course: dessert
@@ -811,7 +813,7 @@ dishes:
     defining: wheat flour 19, butter 17, egg 18
     usual: sugar 16
     occasional: almond, honey
-    names: { zh: 玛德琳, ja: マドレーヌ, ko: 마들렌 }
+    names: { zh: 玛德琳, ja: マドレーヌ, ko: 마들렌, he: מדלן }
 
   financier:
     course: dessert
@@ -820,14 +822,14 @@ dishes:
     defining: almond flour 15, butter 16, egg white 17
     usual: sugar 19, wheat flour 7
     occasional: hazelnut
-    names: { zh: 费南雪, ja: フィナンシェ, ko: 휘낭시에 | 피낭시에 }
+    names: { zh: 费南雪, ja: フィナンシェ, ko: 휘낭시에 | 피낭시에, he: פיננסייר }
 
   canelé:
     course: dessert
     method: baked
     defining: milk 36, sugar 18, wheat flour 9, egg yolk 6
     usual: butter 4, rum 3
-    names: { fr: cannelé, zh: 可露丽 | 可丽露, ja: カヌレ, ko: 까눌레 }
+    names: { fr: cannelé, zh: 可露丽 | 可丽露, ja: カヌレ, ko: 까눌레, he: קנלה }
 
   rum baba:
     course: dessert
@@ -841,7 +843,7 @@ dishes:
     defining: chestnut 55, whipped cream 42
     usual: meringue 20, sugar 16
     occasional: almond, sponge
-    names: { zh: 蒙布朗, ja: モンブラン, ko: 몽블랑, de: vermicelles | kastanienreis | maronireis | coupe nesselrode }
+    names: { zh: 蒙布朗, ja: モンブラン, ko: 몽블랑, de: vermicelles | kastanienreis | maronireis | coupe nesselrode, he: מון בלאן }
 
   poire belle hélène:
     course: dessert

@@ -15,7 +15,7 @@ dishes:
     english: cheese bread boat with egg
     defining: egg 60
     usual: butter 22
-    names: { en: adjaruli | acharuli | adjaruli khachapuri, ru: хачапури по-аджарски | лодочка по-аджарски | по-аджарски, uk: хачапурі по-аджарськи }
+    names: { en: adjaruli | acharuli | adjaruli khachapuri, ru: хачапури по-аджарски | лодочка по-аджарски | по-аджарски, uk: хачапурі по-аджарськи, he: אצ'רולי }
   achma:
     course: main
     method: baked
@@ -56,7 +56,7 @@ dishes:
     defining: beef 75
     usual: beef stock 260, rice 40, tomato 40, onion 25, tkemali 14, walnut 10, garlic 4
     occasional: wheat flour, celery
-    names: { pl: charczo, ru: харчо | суп харчо, uk: харчо }
+    names: { pl: charczo, ru: харчо | суп харчо, uk: харчо, he: חרצ'ו }
   chikhirtma:
     course: soup
     method: boiled
@@ -152,7 +152,7 @@ dishes:
     defining: walnut 34
     usual: spinach 100, garlic 3, vinegar 4, pomegranate 7, salt 1
     occasional: beet
-    names: { ru: пхали, uk: пхалі }
+    names: { ru: пхали, uk: пхалі, he: פחאלי }
   badrijani:
     course: starter
     method: pan-fried

@@ -210,7 +210,7 @@ dishes:
     defining: wheat flour 62, egg 45
     usual: water 65, butter 10, salt 1
     occasional: milk
-    names: { en: spaetzle | nokedli | galuska, de: spaetzle | knöpfle | spätzli | nockerl | spatzen | spatzn | spätzlen | dinkelspätzle | spätzlepfanne | pizokel, cs: špecle, fr: knepfle | knepfla }
+    names: { en: spaetzle | nokedli | galuska, de: spaetzle | knöpfle | spätzli | nockerl | spatzen | spatzn | spätzlen | dinkelspätzle | spätzlepfanne | pizokel, cs: špecle, fr: knepfle | knepfla, he: שפצלה }
 
   käsespätzle:
     course: main
@@ -532,7 +532,7 @@ dishes:
     method: baked
     defining: sponge 58, chocolate sponge 34
     occasional: almond
-    names: { fr: marbré | kouglof, de: marmorkuchen | gugelhupf, pl: babka piaskowa, cs: bábovka, en: zebra cake, id: bolu marmer | marmer cake, nl: tulband, bg: мраморен кекс }
+    names: { fr: marbré | kouglof, de: marmorkuchen | gugelhupf, pl: babka piaskowa, cs: bábovka, en: zebra cake, id: bolu marmer | marmer cake, nl: tulband, bg: мраморен кекс, he: עוגת שיש }
 
   baumkuchen:
     course: dessert
@@ -555,7 +555,7 @@ dishes:
     defining: wheat flour 26
     usual: honey 13, sugar 12, egg 6, butter 6, ginger 0.6, cinnamon 0.5
     occasional: almond, hazelnut
-    names: { en: gingerbread man | ginger biscuit | ginger cake, fr: pain d'épices | nonnette, nl: ontbijtkoek, sv: pepparkaka | pepparkakor, pl: piernik, cs: perník | perníčky, ru: пряник | коврижка, it: pan di zenzero, bg: меденки | меденка, uk: пряник }
+    names: { en: gingerbread man | ginger biscuit | ginger cake, fr: pain d'épices | nonnette, nl: ontbijtkoek, sv: pepparkaka | pepparkakor, pl: piernik, cs: perník | perníčky, ru: пряник | коврижка, it: pan di zenzero, bg: меденки | меденка, uk: пряник, he: דובשניות }
 
   lebkuchen:
     like: gingerbread

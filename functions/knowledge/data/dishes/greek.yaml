@@ -42,7 +42,7 @@ dishes:
     english: baked pasta with mince
     defining: macaroni 170, ground beef 105, bechamel 130
     usual: tomato 50, kefalotyri 24, egg 18, olive oil 10, red wine 8
-    names: { el: παστίτσιο }
+    names: { el: παστίτσιο, he: פסטיציו }
 
   spanakopita:
     course: snack
@@ -51,7 +51,7 @@ dishes:
     defining: filo pastry 62, spinach 100, feta 45
     usual: egg 20, olive oil 18, scallion 14, dill 2
     occasional: sesame
-    names: { ru: спанакопита, el: σπανακόπιτα | σπανακοτυρόπιτα | χορτόπιτα, en: spinach triangles }
+    names: { ru: спанакопита, el: σπανακόπιτα | σπανακοτυρόπιτα | χορτόπιτα, en: spinach triangles, he: ספנקופיטה }
 
   tiropita:
     course: snack
@@ -85,7 +85,7 @@ dishes:
     english: baked feta with tomato
     defining: feta 115
     usual: tomato 70, bell pepper 32, olive oil 14, chili flakes 0.5
-    names: { en: baked feta, el: μπουγιουρντί | φέτα ψητή }
+    names: { en: baked feta, el: μπουγιουρντί | φέτα ψητή, he: בויורדי }
 
   feta in filo with honey:
     course: starter
@@ -100,7 +100,7 @@ dishes:
     defining: eggplant 140
     usual: olive oil 20, garlic 3, wine vinegar 6, parsley 3, salt 1.5
     occasional: walnut, mayonnaise, feta
-    names: { el: μελιτζανοσαλάτα }
+    names: { el: μελιτζανοσαλάτα, he: סלט חצילים }
 
   santorini fava:
     course: starter
@@ -108,7 +108,7 @@ dishes:
     english: yellow split pea purée
     defining: split pea 155
     usual: olive oil 19, onion 24, lemon juice 7, caper 5, salt 1.5
-    names: { el: φάβα, tr: fava }
+    names: { el: φάβα, tr: fava, he: פאבה }
 
   dakos:
     course: salad
@@ -144,7 +144,7 @@ dishes:
     defining: ground pork and beef 165
     usual: bread 26, egg 18, onion 30, wheat flour 10, olive oil 20, mint 2
     occasional: milk
-    names: { en: greek meatballs, el: κεφτέδες }
+    names: { en: greek meatballs, el: κεφτέδες, he: קפטדס }
 
   soutzoukakia:
     course: main
@@ -161,7 +161,7 @@ dishes:
     english: Greek beef patty
     usual: ground beef 200, breadcrumbs 18, egg 18, onion 30, olive oil 11
     occasional: feta, milk
-    names: { el: μπιφτέκι | μπιφτέκια, cs: bifteki, bg: бифтеки }
+    names: { el: μπιφτέκι | μπιφτέκια, cs: bifteki, bg: бифтеки, he: ביפטקי }
 
   gigantes:
     course: starter
@@ -230,7 +230,7 @@ dishes:
     defining: lamb 230
     usual: potato 170, bell pepper 36, olive oil 17, lemon juice 12, kefalotyri 24, garlic 5
     occasional: mustard
-    names: { el: κλέφτικο }
+    names: { el: κλέφτικο, he: קלפטיקו }
 
   stifado:
     course: main
@@ -240,7 +240,7 @@ dishes:
     defining: onion 150
     usual: beef chuck 190, tomato 70, red wine 42, olive oil 21, cinnamon 0.4, salt 2
     occasional: wheat flour
-    names: { el: στιφάδο }
+    names: { el: στιφάδο, he: סטיפדו }
 
   giouvetsi:
     course: main
@@ -299,7 +299,7 @@ dishes:
     english: Cypriot grilled sausages
     defining: ground pork 180
     usual: onion 42, parsley 7, breadcrumbs 10, pita 70, salt 1
-    names: { el: σεφταλιά | σεφταλιές }
+    names: { el: σεφταλιά | σεφταλιές, he: שפטליה }
 
   htapodi sti schara:
     course: starter
@@ -399,7 +399,7 @@ dishes:
     english: custard filo pastry
     defining: filo pastry 58, milk 80
     usual: semolina 12, butter 18, sugar 20, egg 13, cinnamon 0.5
-    names: { el: μπουγάτσα }
+    names: { el: μπουγάτσα, he: בוגאצה }
 
   loukoumades:
     course: dessert
@@ -409,7 +409,7 @@ dishes:
     defining: wheat flour 52
     usual: water 45, vegetable oil 21, honey 34, walnut 8, cinnamon 0.5
     occasional: sesame, milk
-    names: { el: λουκουμάδες }
+    names: { el: λουκουμάδες, he: לוקומדס }
 
   portokalopita:
     course: dessert

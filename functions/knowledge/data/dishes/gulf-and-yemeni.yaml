@@ -124,7 +124,7 @@ dishes:
     defining: wheat flour 48
     usual: vegetable oil 16, molasses 26, water 38, milk powder 5, sesame 2
     occasional: yogurt
-    names: { en: lugaimat | awameh, ar: لقيمات | عوامة | لقمة القاضي | زلابية }
+    names: { en: lugaimat | awameh, ar: لقيمات | عوامة | لقمة القاضي | زلابية, he: זלביה | עוואמה }
   masoub:
     course: dessert
     english: banana and bread pudding

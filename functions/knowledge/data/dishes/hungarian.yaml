@@ -18,7 +18,7 @@ dishes:
     usual: potato 75, onion 38, carrot 24, beef stock 190, lard 8, salt 0.5, wheat flour 5
     occasional: egg noodles
     main: beef chuck
-    names: { en: gulyás | gulyásleves, de: gulaschsuppe, nl: goulashsoep, pl: zupa gulaszowa, cs: gulášová polévka | gulášovka, uk: бограч, sv: gulaschsoppa }
+    names: { en: gulyás | gulyásleves, de: gulaschsuppe, nl: goulashsoep, pl: zupa gulaszowa, cs: gulášová polévka | gulášovka, uk: бограч, sv: gulaschsoppa, he: מרק גולאש }
 
   szeged goulash:
     course: main

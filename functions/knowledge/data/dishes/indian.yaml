@@ -24,7 +24,7 @@ dishes:
     main: chicken
     defining: tikka masala sauce 220
     usual: chicken 150, tandoori marinade 22
-    names: { ru: тикка масала, ar: تكا ماسالا, hi: टिक्का मसाला, ja: ティッカマサラ, ko: 티카 마살라, en: tikka massala | tikka mosala | tikka massalla | tikka mossala }
+    names: { ru: тикка масала, ar: تكا ماسالا, hi: टिक्का मसाला, ja: ティッカマサラ, ko: 티카 마살라, en: tikka massala | tikka mosala | tikka massalla | tikka mossala, he: טיקה מסאלה }
   korma:
     course: main
     method: stewed
@@ -32,7 +32,7 @@ dishes:
     defining: korma sauce 230
     usual: chicken 150
     occasional: raisin
-    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma, ru: корма, ar: قورمة, hi: कोरमा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마, th: กุรุหม่า }
+    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma, ru: корма, ar: قورمة, hi: कोरमा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마, th: กุรุหม่า, he: קורמה }
   pasanda:
     like: korma
     main: lamb
@@ -53,7 +53,7 @@ dishes:
     main: pork
     defining: onion tomato masala 190, vinegar 16, chili 9
     usual: pork 150, potato 45, mustard seed 1
-    names: { en: vindalho, ru: виндалу, hi: विंदालू | विंडालू, ja: ビンダルー, ko: 빈달루 }
+    names: { en: vindalho, ru: виндалу, hi: विंदालू | विंडालू, ja: ビンダルー, ko: 빈달루, he: וינדאלו }
   madras curry:
     course: main
     method: stewed
@@ -144,7 +144,7 @@ dishes:
     method: stewed
     english: paneer in spinach sauce
     defining: spinach gravy 230, paneer 105
-    names: { en: saag paneer | sag paneer | sag ponir | saag ponir, ru: палак панир, hi: पालक पनीर, ja: パラクパニール | サグパニール, ko: 팔락 파니르 }
+    names: { en: saag paneer | sag paneer | sag ponir | saag ponir, ru: палак панир, hi: पालक पनीर, ja: パラクパニール | サグパニール, ko: 팔락 파니르, he: פאלאק פניר }
   saag gosht:
     course: main
     method: stewed
@@ -261,7 +261,7 @@ dishes:
     english: paneer dumplings in cream sauce
     defining: paneer 55, potato 65, korma sauce 170
     usual: tomato 35, vegetable oil 14, wheat flour 8, raisin 5
-    names: { hi: मलाई कोफ्ता }
+    names: { hi: मलाई कोफ्ता, he: מלאי קופתה }
   vegetable kofta curry:
     course: main
     method: deep-fried
@@ -289,7 +289,7 @@ dishes:
     english: chickpea curry
     defining: chickpea 190, onion tomato masala 150
     usual: amchur 1
-    names: { en: chole | channa masala | chhole | chole masala | pindi chole | chana curry | chana pindi | pindi chana, hi: चना मसाला | छोले, ja: チャナマサラ }
+    names: { en: chole | channa masala | chhole | chole masala | pindi chole | chana curry | chana pindi | pindi chana, hi: चना मसाला | छोले, ja: チャナマサラ, he: צ'אנה מסאלה }
   chole bhature:
     course: main
     method: deep-fried
@@ -312,7 +312,7 @@ dishes:
     defining: lentil 170
     usual: water 90, onion 28, tomato 28, ghee 9, tadka 7, masala spices 3
     occasional: cream
-    names: { en: daal | dhal | dahl | dhall | lentil curry | dall | pappu | panchmel dal | dal panchmel | panchratan dal, de: linsencurry | dal | daal | linsendal, ru: дал, ar: دال, hi: दाल | वरण | आमटी | दालमा, ms: kuah dal, ja: ダルカレー | 豆カレー, sv: dal | daal | linsdal }
+    names: { en: daal | dhal | dahl | dhall | lentil curry | dall | pappu | panchmel dal | dal panchmel | panchratan dal, de: linsencurry | dal | daal | linsendal, ru: дал, ar: دال, hi: दाल | वरण | आमटी | दालमा, ms: kuah dal, ja: ダルカレー | 豆カレー, sv: dal | daal | linsdal, he: דאל }
   dal tadka:
     like: dal
     main: toor dal
@@ -349,7 +349,7 @@ dishes:
     english: potato and cauliflower curry
     defining: potato 120, cauliflower 140
     usual: onion tomato masala 70, vegetable oil 10
-    names: { en: aloo gobhi | alu gobi | gobi aloo, hi: आलू गोभी, ja: アルゴビ }
+    names: { en: aloo gobhi | alu gobi | gobi aloo, hi: आलू गोभी, ja: アルゴビ, he: אלו גובי }
   aloo matar:
     course: main
     method: stewed
@@ -439,14 +439,14 @@ dishes:
     main: paneer
     english: Indian set meal
     usual: basmati rice 150, roti 80, dal 140, sabzi 120, paneer 45, onion tomato masala 70, raita 65, papadum 10, gulab jamun 40, indian pickle 8
-    names: { ru: тхали, hi: थाली, ja: ターリー, ko: 탈리 }
+    names: { ru: тхали, hi: थाली, ja: ターリー, ko: 탈리, he: טאלי }
   tandoori chicken:
     course: main
     method: roasted
     main: chicken leg
     defining: chicken leg 250, tandoori marinade 55
     usual: butter 7, onion 30
-    names: { en: tandoori | tandoori murgh | tanduri | tangdi kebab | tangri kebab | chicken tangdi kebab | tangdi | tangri | chicken angara | angara chicken | bhatti ka murgh, ru: тандури, ar: تندوري, hi: तंदूरी चिकन | तंदूरी, zh: 坦都里, ja: タンドリーチキン | タンドリー, ko: 탄두리치킨 | 탄두리, ms: ayam tandoori | tandoori | tanduri }
+    names: { en: tandoori | tandoori murgh | tanduri | tangdi kebab | tangri kebab | chicken tangdi kebab | tangdi | tangri | chicken angara | angara chicken | bhatti ka murgh, ru: тандури, ar: تندوري, hi: तंदूरी चिकन | तंदूरी, zh: 坦都里, ja: タンドリーチキン | タンドリー, ko: 탄두리치킨 | 탄두리, ms: ayam tandoori | tandoori | tanduri, he: טנדורי }
   tikka:
     course: main
     method: grilled
@@ -454,7 +454,7 @@ dishes:
     main: chicken
     defining: tandoori marinade 48
     usual: chicken 190, onion 35, bell pepper 25, butter 6, mint chutney 22
-    names: { ru: тикка, ar: تكا | تكة | أوصال, hi: टिक्का, ja: ティッカ, ko: 티카 }
+    names: { ru: тикка, ar: تكا | تكة | أوصال, hi: टिक्का, ja: ティッカ, ko: 티카, he: טיקה }
   paneer tikka:
     like: tikka
     main: paneer
@@ -614,7 +614,7 @@ dishes:
     english: whole wheat flatbread
     defining: atta dough 90
     usual: ghee 3
-    names: { en: chapati | chapatti | chappati | phulka | tandoori roti | tawa roti | rumali roti | roomali roti, ru: чапати, ar: شباتي, hi: रोटी | चपाती | फुलका | तंदूरी रोटी | तवा रोटी | रुमाली रोटी | फुल्का | रुमाली | रूमाली रोटी | खमीरी रोटी | पोली, ms: capati, ja: チャパティ, nl: chapathi, ko: 차파티 | 로티 }
+    names: { en: chapati | chapatti | chappati | phulka | tandoori roti | tawa roti | rumali roti | roomali roti, ru: чапати, ar: شباتي, hi: रोटी | चपाती | फुलका | तंदूरी रोटी | तवा रोटी | रुमाली रोटी | फुल्का | रुमाली | रूमाली रोटी | खमीरी रोटी | पोली, ms: capati, ja: チャパティ, nl: chapathi, ko: 차파티 | 로티, he: צ'פאטי | רוטי }
   missi roti:
     course: side
     method: pan-fried
@@ -686,14 +686,14 @@ dishes:
     defining: urad dal 40
     usual: vegetable oil 5, salt 0.8
     occasional: wheat flour, asafoetida
-    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka, sv: pappadum }
+    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka, sv: pappadum, he: פפאדם }
   raita:
     course: side
     main: cucumber
     defining: yogurt 115
     usual: cucumber 30, cumin 0.5, salt 0.8
     occasional: chickpea flour
-    names: { en: raitha | boondi raita | pachadi, ru: раита, hi: रायता, ja: ライタ }
+    names: { en: raitha | boondi raita | pachadi, ru: раита, hi: रायता, ja: ライタ, he: ראיטה }
   kachumber:
     course: side
     method: raw
@@ -718,7 +718,7 @@ dishes:
     main: vegetable
     defining: pakora batter 70, vegetable oil 20
     usual: vegetable 85, mint chutney 20, salt 0.8
-    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ, nl: phulauri | phulauries }
+    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ, nl: phulauri | phulauries, he: פאקורה }
   onion bhaji:
     course: starter
     method: deep-fried
@@ -923,7 +923,7 @@ dishes:
     defining: khoa 45, sugar 38
     usual: wheat flour 10, ghee 9, water 25, cardamom 0.2
     occasional: pistachio, almond
-    names: { en: gulab jaman | langcha | pantua | kala jamun | ledikeni | kalo jam, ru: гулаб джамун, hi: गुलाब जामुन | काला जामुन, ja: グラブジャムン }
+    names: { en: gulab jaman | langcha | pantua | kala jamun | ledikeni | kalo jam, ru: гулаб джамун, hi: गुलाब जामुन | काला जामुन, ja: グラブジャムン, he: גולאב ג'אמון }
   rasgulla:
     course: dessert
     method: boiled
@@ -1065,7 +1065,7 @@ dishes:
     defining: yogurt 220
     usual: water 60, sugar 24
     occasional: cream, pistachio
-    names: { en: sweet lassi, ru: ласси, ar: لاسي, hi: लस्सी, zh: 拉西, ja: ラッシー, ko: 라씨 }
+    names: { en: sweet lassi, ru: ласси, ar: لاسي, hi: लस्सी, zh: 拉西, ja: ラッシー, ko: 라씨, he: לאסי }
   mango lassi:
     like: lassi
     defining: mango 100
@@ -1083,7 +1083,7 @@ dishes:
     english: spiced milk tea
     defining: tea 120, milk 95
     usual: sugar 13, ginger 2, cardamom 0.3
-    names: { en: masala tea | cutting chai | karak chai | karak | karak tea | doodh patti | chai | iced chai | chai tea, ru: масала чай | чай масала, ar: كرك | شاي كرك | شاي عدني, hi: मसाला चाय | अदरक चाय | चाय, ja: マサラチャイ }
+    names: { en: masala tea | cutting chai | karak chai | karak | karak tea | doodh patti | chai | iced chai | chai tea, ru: масала чай | чай масала, ar: كرك | شاي كرك | شاي عدني, hi: मसाला चाय | अदरक चाय | चाय, ja: マサラチャイ, he: צ'אי }
   nimbu pani:
     course: drink
     english: Indian lime water

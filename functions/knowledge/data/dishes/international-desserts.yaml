@@ -14,7 +14,7 @@ dishes:
     defining: sponge 120
     usual: buttercream 50
     occasional: almond, walnut, hazelnut
-    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos | pantera rosa | gansito | pastís de, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino | torta mimosa, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo | toalha felpuda, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта | суха паста | сухи пасти | паста с крем | шоколадова паста, el: κέικ | τούρτα | κοκ | κωκ | φανουρόπιτα | παστάκια, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası | pasta, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu | lapis malang | lapis mandarin | lapis bogor, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
+    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos | pantera rosa | gansito | pastís de, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino | torta mimosa, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo | toalha felpuda, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта | суха паста | сухи пасти | паста с крем | шоколадова паста, el: κέικ | τούρτα | κοκ | κωκ | φανουρόπιτα | παστάκια, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası | pasta, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת | קייק | טורטה | פטיפור | פטיפורים, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu | lapis malang | lapis mandarin | lapis bogor, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
 
   tart:
     course: dessert
@@ -23,7 +23,7 @@ dishes:
     defining: sweet pastry 60
     usual: pastry cream 50, sugar 10
     occasional: almond, hazelnut
-    names: { en: tartlet, es: tartaleta, fr: tarte | tartelette, it: crostatina, de: törtchen | tarte, pt: torta | tarte | tortelete | torteletes, nl: vlaai | taartje, sv: tartelett | tarte, pl: tarta, cs: tartaletka | košíček, ru: тарт | тарталетка | корзиночка, uk: тарт | кошик з кремом, bg: тарта, el: τάρτα, tr: tart | tartolet, ar: تارت, he: טארט | קראק פאי, hi: टार्ट, th: ทาร์ต, vi: bánh tart, id: kue tar, ms: tat, zh: 挞, ja: タルト, ko: 타르트 }
+    names: { en: tartlet, es: tartaleta, fr: tarte | tartelette, it: crostatina, de: törtchen | tarte, pt: torta | tarte | tortelete | torteletes, nl: vlaai | taartje, sv: tartelett | tarte, pl: tarta, cs: tartaletka | košíček, ru: тарт | тарталетка | корзиночка, uk: тарт | кошик з кремом, bg: тарта, el: τάρτα, tr: tart | tartolet, ar: تارت, he: טארט | קראק פאי | טארטלט | טארטלטים, hi: टार्ट, th: ทาร์ต, vi: bánh tart, id: kue tar, ms: tat, zh: 挞, ja: タルト, ko: 타르트 }
 
   cookie:
     course: dessert
@@ -65,7 +65,7 @@ dishes:
     defining: doughnut dough 55
     usual: icing 14
     occasional: peanut, almond
-    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla | roscos fritos | rosco | roscos | berlinesa | berlinesas | bola de fraile, fr: donut | boule de berlin | pet de nonne | pets de nonne, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس | بمبلوني | دوناتס, he: דונאט | דונאטס, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni | roti goreng, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat | ponçik, nl: berlinerbol | berliner bol }
+    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla | roscos fritos | rosco | roscos | berlinesa | berlinesas | bola de fraile, fr: donut | boule de berlin | pet de nonne | pets de nonne, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس | بمبلوني | دوناتס, he: דונאט | דונאטס | בומבולוני, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni | roti goreng, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat | ponçik, nl: berlinerbol | berliner bol }
 
   cheesecake:
     course: dessert
@@ -73,7 +73,7 @@ dishes:
     defining: cream cheese 95
     usual: biscuit crumb base 35, sugar 29, egg 20, cream 20
     occasional: gelatin, almond
-    names: { en: new york cheesecake | cheese cake | ny cheesecake, es: tarta de queso | pastel de queso | pay de queso, fr: gâteau au fromage, nl: kwarktaart | monchoutaart | monchou, cs: tvarohový dort, ru: чизкейк, uk: чізкейк, bg: чийзкейк, el: τσιζκέικ, ar: تشيز كيك | تشيزكيك | سان سباستيان | سان سبستيان, he: עוגת גבינה, hi: चीज़केक, th: ชีสเค้ก, vi: bánh phô mai | bánh pho mát, ms: kek keju, zh: 芝士蛋糕 | 乳酪蛋糕 | 起司蛋糕 | 纽约芝士 | 纽约芝士蛋糕 | 半熟芝士 | 轻乳酪 | 轻乳酪蛋糕 | 重乳酪 | 重乳酪蛋糕 | 重芝士 | 巴斯克 | 生乳酪 | 奶酪蛋糕 | 半熟起司 | 半熟奶酪, ja: チーズケーキ | レアチーズ | ベイクドチーズ | バスチー, ko: 치즈케이크 | 치즈케익, tr: çizkek }
+    names: { en: new york cheesecake | cheese cake | ny cheesecake, es: tarta de queso | pastel de queso | pay de queso, fr: gâteau au fromage, nl: kwarktaart | monchoutaart | monchou, cs: tvarohový dort, ru: чизкейк, uk: чізкейк, bg: чийзкейк, el: τσιζκέικ, ar: تشيز كيك | تشيزكيك | سان سباستيان | سان سبستيان, he: עוגת גבינה | צ'יזקייק, hi: चीज़केक, th: ชีสเค้ก, vi: bánh phô mai | bánh pho mát, ms: kek keju, zh: 芝士蛋糕 | 乳酪蛋糕 | 起司蛋糕 | 纽约芝士 | 纽约芝士蛋糕 | 半熟芝士 | 轻乳酪 | 轻乳酪蛋糕 | 重乳酪 | 重乳酪蛋糕 | 重芝士 | 巴斯克 | 生乳酪 | 奶酪蛋糕 | 半熟起司 | 半熟奶酪, ja: チーズケーキ | レアチーズ | ベイクドチーズ | バスチー, ko: 치즈케이크 | 치즈케익, tr: çizkek }
 
   chocolate cake:
     course: dessert
@@ -81,7 +81,7 @@ dishes:
     defining: chocolate sponge 130
     usual: ganache 58
     occasional: hazelnut, almond, walnut
-    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat | pavé au chocolat | royal au chocolat, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen | trüffeltorte | trüffelkuchen | trüffelschnitte, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα | σοκολατίνα | πάστα σοκολατίνα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort, uk: спартак }
+    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat | pavé au chocolat | royal au chocolat, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen | trüffeltorte | trüffelkuchen | trüffelschnitte, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα | σοκολατίνα | πάστα σοκολατίνα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort, uk: спартак, he: עוגת שוקולד }
 
   lava cake:
     course: dessert
@@ -97,7 +97,7 @@ dishes:
     defining: dark chocolate 21
     usual: sugar 26, butter 18, egg 15, wheat flour 13
     occasional: walnut, pecan, peanut
-    names: { en: chocolate brownie | fudge brownie, ru: брауни, uk: брауні, bg: брауни, el: μπράουνι, ar: براوني | براونيز, he: בראוניז, hi: ब्राउनी, th: บราวนี่, id: brownies | bronis | brownis, zh: 布朗尼, ja: ブラウニー, ko: 브라우니, tr: brovni | browni }
+    names: { en: chocolate brownie | fudge brownie, ru: брауни, uk: брауні, bg: брауни, el: μπράουνι, ar: براوني | براونيز, he: בראוניז | בראוני, hi: ब्राउनी, th: บราวนี่, id: brownies | bronis | brownis, zh: 布朗尼, ja: ブラウニー, ko: 브라우니, tr: brovni | browni }
 
   sundae:
     course: dessert
@@ -105,14 +105,14 @@ dishes:
     defining: ice cream 140
     usual: chocolate sauce 28, whipped cream 15
     occasional: peanut, almond, wafer
-    names: { en: ice cream sundae | hot fudge sundae | parfait sundae | ice cream parfait | coupe glacée, es: copa de helado | copa de la casa | copa helada, fr: coupe glacée | dame blanche | melba | nos coupes | les coupes | coupes glacées, it: coppa gelato | coppa di gelato | coppa alla fragola | coppa all'amarena | coppa al cioccolato | coppa al caffè | coppa amarena | coppa spagnola | coppa caffè | coppa stracciatella | coppa fragola | coppa cioccolato | coppa crema | cocco ripieno | coppe gelato, de: eisbecher | erdbeerbecher | schokobecher | nussbecher | früchtebecher | amarenabecher | krokantbecher | eierlikörbecher | himbeerbecher | kirschbecher | walnussbecher | coupe dänemark, pt: taça de sorvete, nl: ijscoupe, pl: puchar lodowy | deser lodowy, cs: zmrzlinový pohár | pohár, bg: мелба, ar: صنداي, th: ซันเด | ซันเดย์ | พาเฟ่ต์, zh: 圣代 | 新地, ja: サンデー | パフェ, ko: 선데 | 파르페, tr: kup, hi: संडे, sv: glasscoupe | coupe }
+    names: { en: ice cream sundae | hot fudge sundae | parfait sundae | ice cream parfait | coupe glacée, es: copa de helado | copa de la casa | copa helada, fr: coupe glacée | dame blanche | melba | nos coupes | les coupes | coupes glacées, it: coppa gelato | coppa di gelato | coppa alla fragola | coppa all'amarena | coppa al cioccolato | coppa al caffè | coppa amarena | coppa spagnola | coppa caffè | coppa stracciatella | coppa fragola | coppa cioccolato | coppa crema | cocco ripieno | coppe gelato, de: eisbecher | erdbeerbecher | schokobecher | nussbecher | früchtebecher | amarenabecher | krokantbecher | eierlikörbecher | himbeerbecher | kirschbecher | walnussbecher | coupe dänemark, pt: taça de sorvete, nl: ijscoupe, pl: puchar lodowy | deser lodowy, cs: zmrzlinový pohár | pohár, bg: мелба, ar: صنداي, th: ซันเด | ซันเดย์ | พาเฟ่ต์, zh: 圣代 | 新地, ja: サンデー | パフェ, ko: 선데 | 파르페, tr: kup, hi: संडे, sv: glasscoupe | coupe, he: סאנדיי }
 
   soft serve:
     course: dessert
     defining: milk 100
     usual: sugar 18, cream 10, milk powder 5, wafer 5
     occasional: soy lecithin
-    names: { en: ice cream cone | vanilla cone | soft ice cream, de: softeis, pt: casquinha, nl: softijs, sv: mjukglass, zh: 甜筒 | 霜淇淋 | 圆筒 | 暴风雪, ja: ソフトクリーム, ko: 소프트아이스크림 | 월드콘 | 아이스콘 | 빵빠레, th: ซอฟท์ครีม | ซอฟครีม | ซอฟท์เสิร์ฟ, es: cornete | cornetes | tulipa de helado }
+    names: { en: ice cream cone | vanilla cone | soft ice cream, de: softeis, pt: casquinha, nl: softijs, sv: mjukglass, zh: 甜筒 | 霜淇淋 | 圆筒 | 暴风雪, ja: ソフトクリーム, ko: 소프트아이스크림 | 월드콘 | 아이스콘 | 빵빠레, th: ซอฟท์ครีม | ซอฟครีม | ซอฟท์เสิร์ฟ, es: cornete | cornetes | tulipa de helado, he: גלידה אמריקאית }
 
   sorbet:
     course: dessert
@@ -127,19 +127,19 @@ dishes:
     defining: yogurt 140
     usual: sugar 26, milk 20
     occasional: almond, peanut
-    names: { en: froyo, es: yogur helado, fr: yaourt glacé, ja: フローズンヨーグルト }
+    names: { en: froyo, es: yogur helado, fr: yaourt glacé, ja: フローズンヨーグルト, he: פרוזן יוגורט | יוגורט קפוא }
 
   ice pop:
     course: dessert
     usual: juice 60, sugar 10, water 15
     occasional: milk
-    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo, fr: eskimo | esquimau }
+    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון }
 
   fruit salad:
     course: dessert
     method: raw
     usual: melon 60, pineapple 40, grape 30, strawberry 30, apple 30
-    names: { en: fruit cup | fresh fruit bowl | fruit plate | fruit platter | fruit pot | fruit cocktail | fresh fruit salad | fruit bowl | fruit medley | fruit bag | melon medley, es: macedonia | ensalada de frutas | cóctel de frutas, fr: salade de fruits, it: macedonia, de: obstsalat | fruchtsalat, pt: salada de frutas, nl: fruitsalade, sv: fruktsallad, pl: sałatka owocowa, cs: ovocný salát, ru: фруктовый салат | фруктовая тарелка, bg: плодова салата, el: φρουτοσαλάτα, tr: meyve tabağı | meyve salatası, ar: سلطة فواكه | فروت سلاط, he: סלט פירות, zh: 水果拼盘 | 果盘, hi: फ्रूट सलाद, th: ฟรุตสลัด, ja: フルーツポンチ }
+    names: { en: fruit cup | fresh fruit bowl | fruit plate | fruit platter | fruit pot | fruit cocktail | fresh fruit salad | fruit bowl | fruit medley | fruit bag | melon medley, es: macedonia | ensalada de frutas | cóctel de frutas, fr: salade de fruits, it: macedonia, de: obstsalat | fruchtsalat, pt: salada de frutas, nl: fruitsalade, sv: fruktsallad, pl: sałatka owocowa, cs: ovocný salát, ru: фруктовый салат | фруктовая тарелка, bg: плодова салата, el: φρουτοσαλάτα, tr: meyve tabağı | meyve salatası, ar: سلطة فواكه | فروت سلاط, he: סלט פירות | פלטת פירות, zh: 水果拼盘 | 果盘, hi: फ्रूट सलाद, th: ฟรุตสลัด, ja: フルーツポンチ }
 
   fruit jelly:
     course: dessert
@@ -153,7 +153,7 @@ dishes:
     defining: rice 80, milk 130
     usual: sugar 22, cream 15, cinnamon 0.5
     occasional: egg yolk, raisin, almond
-    names: { es: arroz con leche, fr: riz au lait | teurgoule, it: budino di riso, de: milchreis, pt: arroz doce, nl: rijstpap | rijstebrij, sv: risgrynsgröt | ris à la malta, pl: ryż na mleku, cs: mléčná rýže, ru: рисовая каша, bg: мляко с ориз | сутляш, el: ρυζόγαλο, uk: рисовий пудинг }
+    names: { es: arroz con leche, fr: riz au lait | teurgoule, it: budino di riso, de: milchreis, pt: arroz doce, nl: rijstpap | rijstebrij, sv: risgrynsgröt | ris à la malta, pl: ryż na mleku, cs: mléčná rýže, ru: рисовая каша, bg: мляко с ориз | сутляш, el: ρυζόγαλο, uk: рисовий пудинг, he: אורז בחלב | סוטלאץ' }
 
   fruit tart:
     like: tart
@@ -166,7 +166,7 @@ dishes:
     defining: dark chocolate 32
     usual: cream 16, butter 4, cocoa 2
     occasional: hazelnut, almond, peanut
-    names: { en: bonbons | petits fours | rum truffle, es: trufas de chocolate | bombones | trufas con nata | trufas heladas, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, tr: truff }
+    names: { en: bonbons | petits fours | rum truffle, es: trufas de chocolate | bombones | trufas con nata | trufas heladas, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, tr: truff, he: טראפלס | טראפלס שוקולד }
 
   yogurt parfait:
     course: dessert
@@ -180,7 +180,7 @@ dishes:
     defining: chia seed 26
     usual: coconut milk 60, almond milk 90, maple syrup 14, berry 40
     occasional: granola
-    names: { en: chia pot, ru: чиа пудинг }
+    names: { en: chia pot, ru: чиа пудинг, he: פודינג צ'יה }
 
   overnight oats:
     course: dessert
@@ -192,14 +192,14 @@ dishes:
     course: snack
     usual: cornflakes 40, milk 180, wheat 8
     occasional: almond
-    names: { en: cereal | cereal with milk, ko: 씨리얼 | 첵스 | 후레이크 | 초코첵스 }
+    names: { en: cereal | cereal with milk, ko: 씨리얼 | 첵스 | 후레이크 | 초코첵스, he: דגני בוקר }
 
   cereal bar:
     course: snack
     defining: oats 24
     usual: golden syrup 12, dried fruit 8, vegetable oil 5, almond 6
     occasional: peanut, soy lecithin, milk powder, sesame
-    names: { en: granola bar | energy bar | protein bar | muesli bar, de: müsliriegel, ko: 크런치바 | 에너지바 | 곡물바 | 시리얼바, bg: протеинов бар }
+    names: { en: granola bar | energy bar | protein bar | muesli bar, de: müsliriegel, ko: 크런치바 | 에너지바 | 곡물바 | 시리얼바, bg: протеинов бар, he: חטיף אנרגיה | חטיף גרנולה }
 
   energy balls:
     course: snack
@@ -207,7 +207,7 @@ dishes:
     defining: date 30
     usual: almond 12, cashew 8, oats 8, cocoa 3
     occasional: peanut butter, sesame
-    names: { en: protein balls | bliss balls | energy bites | protein bites, bg: сурови бонбони }
+    names: { en: protein balls | bliss balls | energy bites | protein bites, bg: сурови бонбони, he: כדורי תמרים | כדורי אנרגיה }
 
   dessert cream:
     course: dessert
@@ -289,7 +289,7 @@ dishes:
     defining: almond 15, dark chocolate 10
     usual: sugar 9, butter 5, candied fruit 7, wheat flour 2
     occasional: hazelnut
-    names: { de: florentiner, fr: florentin, sv: mandelflarn, nl: kletskop | kletskoppen, en: florentines }
+    names: { de: florentiner, fr: florentin, sv: mandelflarn, nl: kletskop | kletskoppen, en: florentines, he: עוגיות פלורנטין }
 
   rugelach:
     course: dessert

@@ -6,7 +6,7 @@ dishes:
     generic: true
     usual: fruit 170, banana 60, apple juice 110, yogurt 60, sugar 10
     occasional: milk, honey
-    names: { es: licuado, it: frullato, pt: vitamina, pl: koktajl owocowy, ru: смузи, uk: смузі, bg: смути, el: σμούθι, ar: سموذي | سموثي, he: סמודי, hi: स्मूदी, th: สมูทตี้ | สมูตตี้ | สมูธตี้, ms: smoothie, zh: 思慕雪 | 果昔, ja: スムージー, ko: 스무디, en: nice cream }
+    names: { es: licuado, it: frullato, pt: vitamina, pl: koktajl owocowy, ru: смузи, uk: смузі, bg: смути, el: σμούθι, ar: سموذي | سموثي, he: סמודי | סמוזי | שייק פירות, hi: स्मूदी, th: สมูทตี้ | สมูตตี้ | สมูธตี้, ms: smoothie, zh: 思慕雪 | 果昔, ja: スムージー, ko: 스무디, en: nice cream }
 
   green smoothie:
     course: drink
@@ -26,7 +26,7 @@ dishes:
     course: drink
     usual: whey 30, milk 280, banana 70
     occasional: peanut butter, almond milk, soy protein, oats
-    names: { en: protein smoothie }
+    names: { en: protein smoothie, he: שייק חלבון }
 
   latte:
     course: drink
@@ -46,13 +46,13 @@ dishes:
     course: drink
     main: milk
     defining: milk 160, espresso 55
-    names: { ru: флэт уайт, uk: флет вайт, ar: فلات وايت, zh: 澳白 | 馥芮白, ja: フラットホワイト, ko: 플랫화이트, en: magic coffee }
+    names: { ru: флэт уайт, uk: флет вайт, ar: فلات وايت, zh: 澳白 | 馥芮白, ja: フラットホワイト, ko: 플랫화이트, en: magic coffee, he: פלאט וייט }
 
   macchiato:
     course: drink
     main: milk
     defining: espresso 40, milk 30
-    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar | piccolo coffee, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו, th: มัคคิอาโต้ | แมคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
+    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar | piccolo coffee, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו | קורטדו, th: มัคคิอาโต้ | แมคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
 
   caramel macchiato:
     like: latte
@@ -105,7 +105,7 @@ dishes:
     defining: cocoa 12
     usual: milk 280, sugar 28, whipped cream 18
     occasional: marshmallow, dark chocolate
-    names: { en: hot cocoa | drinking chocolate | hot choc, es: chocolate caliente | chocolate a la taza, fr: chocolat chaud, it: cioccolata calda, de: heiße schokolade | trinkschokolade | lumumba | tote tante | heiße schoki | heiße schoggi, pt: chocolate quente, nl: warme chocolademelk, sv: varm choklad, pl: gorąca czekolada, cs: horká čokoláda, ru: горячий шоколад | какао с молоком | какао на молоке, uk: гарячий шоколад, bg: горещ шоколад, el: ζεστή σοκολάτα, tr: sıcak çikolata, ar: شوكولاتة ساخنة | هوت شوكليت, he: שוקו חם, hi: हॉट चॉकलेट, th: ช็อกโกแลตร้อน | โกโก้เย็น | โกโก้ร้อน | โกโก้ปั่น, id: cokelat panas | es coklat | coklat panas | es cokelat, zh: 热巧克力 | 热可可 | 唂咕 | 谷咕, ja: ホットチョコレート | ホットココア | アイスココア | ミルクココア, ko: 핫초코 | 아이스초코, vi: cacao sữa | ca cao sữa | cacao nóng | ca cao nóng | cacao đá }
+    names: { en: hot cocoa | drinking chocolate | hot choc, es: chocolate caliente | chocolate a la taza, fr: chocolat chaud, it: cioccolata calda, de: heiße schokolade | trinkschokolade | lumumba | tote tante | heiße schoki | heiße schoggi, pt: chocolate quente, nl: warme chocolademelk, sv: varm choklad, pl: gorąca czekolada, cs: horká čokoláda, ru: горячий шоколад | какао с молоком | какао на молоке, uk: гарячий шоколад, bg: горещ шоколад, el: ζεστή σοκολάτα, tr: sıcak çikolata, ar: شوكولاتة ساخنة | هوت شوكليت, he: שוקו חם | שוקולטה, hi: हॉट चॉकलेट, th: ช็อกโกแลตร้อน | โกโก้เย็น | โกโก้ร้อน | โกโก้ปั่น, id: cokelat panas | es coklat | coklat panas | es cokelat, zh: 热巧克力 | 热可可 | 唂咕 | 谷咕, ja: ホットチョコレート | ホットココア | アイスココア | ミルクココア, ko: 핫초코 | 아이스초코, vi: cacao sữa | ca cao sữa | cacao nóng | ca cao nóng | cacao đá }
 
   chocolate milk:
     course: drink
@@ -132,7 +132,7 @@ dishes:
     course: drink
     defining: tea 330
     usual: sugar 20, lemon 10
-    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo | estathé, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай | липтон | нести, bg: студен чай | нести | фюз тий, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר | פיוז טי | נסטי, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว | ชาดำเย็น | เนสที, zh: 冰红茶 }
+    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo | estathé, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай | липтон | нести, bg: студен чай | нести | фюз тий, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר | פיוז טי | נסטי | אייס טי, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว | ชาดำเย็น | เนสที, zh: 冰红茶 }
 
   lemonade:
     course: drink
@@ -163,7 +163,7 @@ dishes:
     course: drink
     generic: true
     usual: juice 130, sparkling water 110, syrup 25, lime juice 15
-    names: { en: virgin cocktail | virgin mojito | shirley temple | nojito | zero proof cocktail, es: cóctel sin alcohol, ru: безалкогольный коктейль, hi: मॉकटेल, ja: ノンアルコールカクテル }
+    names: { en: virgin cocktail | virgin mojito | shirley temple | nojito | zero proof cocktail, es: cóctel sin alcohol, ru: безалкогольный коктейль, hi: मॉकटेल, ja: ノンアルコールカクテル, he: מוקטייל }
 
   mojito:
     course: drink
@@ -181,7 +181,7 @@ dishes:
     course: drink
     usual: gin 70, vermouth 14, olive 6
     occasional: vodka
-    names: { en: dry martini | dirty martini | vesper, ru: мартини, zh: 马天尼, ja: マティーニ, ko: 마티니 }
+    names: { en: dry martini | dirty martini | vesper, ru: мартини, zh: 马天尼, ja: マティーニ, ko: 마티니, he: מרטיני }
 
   espresso martini:
     course: drink
@@ -210,13 +210,13 @@ dishes:
   negroni:
     course: drink
     defining: gin 30, campari 30, vermouth 30
-    names: { en: negroni sbagliato, ru: негрони, ja: ネグローニ, zh: 尼格罗尼, it: sbagliato | negroni sbagliato }
+    names: { en: negroni sbagliato, ru: негрони, ja: ネグローニ, zh: 尼格罗尼, it: sbagliato | negroni sbagliato, he: נגרוני }
 
   spritz:
     course: drink
     defining: prosecco 100
     usual: aperol 55, sparkling water 30
-    names: { en: aperol spritz | hugo | campari spritz, ru: апероль шприц }
+    names: { en: aperol spritz | hugo | campari spritz, ru: апероль шприц, he: שפריץ }
 
   wine spritzer:
     course: drink
@@ -227,7 +227,7 @@ dishes:
     course: drink
     defining: gin 50, tonic water 170
     usual: lime 8
-    names: { en: gin tonic, ru: джин-тоник, zh: 金汤力, ja: ジントニック, ko: 진토닉 }
+    names: { en: gin tonic, ru: джин-тоник, zh: 金汤力, ja: ジントニック, ko: 진토닉, he: ג'ין טוניק }
 
   cuba libre:
     course: drink
@@ -247,7 +247,7 @@ dishes:
     defining: rum 50, pineapple juice 120, coconut cream 45
     usual: sugar 20
     occasional: cream
-    names: { en: pina colada | colada, ru: пина колада, ja: ピニャコラーダ }
+    names: { en: pina colada | colada, ru: пина колада, ja: ピニャコラーダ, he: פינה קולדה }
 
   mai tai:
     course: drink
@@ -272,7 +272,7 @@ dishes:
     course: drink
     defining: whiskey 55, lemon juice 25
     usual: syrup 20, egg white 18
-    names: { en: whisky sour | new york sour | rye whiskey sour | rye sour | boston sour, ru: виски сауэр }
+    names: { en: whisky sour | new york sour | rye whiskey sour | rye sour | boston sour, ru: виски сауэр, he: וויסקי סאוור }
 
   amaretto sour:
     course: drink
@@ -296,7 +296,7 @@ dishes:
   mimosa:
     course: drink
     defining: sparkling wine 100, orange juice 75
-    names: { en: buck's fizz, es: agua de valencia }
+    names: { en: buck's fizz, es: agua de valencia, he: מימוזה }
 
   bellini:
     course: drink

@@ -29,7 +29,7 @@ dishes:
     generic: true
     usual: chicken stock 300, carrot 15
     occasional: beef stock
-    names: { en: consommé | bouillon | clear soup | stock | potlikker | pot liquor | brodo | court bouillon | brodetto broth, es: caldo | consomé, fr: bouillon | consommé, it: brodo, de: brühe | kraftbrühe, pt: caldo | caldinho, nl: bouillon, sv: buljong, pl: bulion | wywar, cs: vývar, ru: бульон, uk: бульйон, bg: бульон, el: ζωμός, tr: konsome, ar: مرق, he: ציר, hi: यखनी | क्लियर सूप, th: น้ำซุป | น้ำใส, vi: nước dùng | nước lèo | nước lẩu | nước súp, id: kaldu, ms: air rebusan, zh: 清汤, ja: コンソメ, ko: 콩소메 }
+    names: { en: consommé | bouillon | clear soup | stock | potlikker | pot liquor | brodo | court bouillon | brodetto broth, es: caldo | consomé, fr: bouillon | consommé, it: brodo, de: brühe | kraftbrühe, pt: caldo | caldinho, nl: bouillon, sv: buljong, pl: bulion | wywar, cs: vývar, ru: бульон, uk: бульйон, bg: бульон, el: ζωμός, tr: konsome, ar: مرق, he: ציר | קונסומה | מרק צח, hi: यखनी | क्लियर सूप, th: น้ำซุป | น้ำใส, vi: nước dùng | nước lèo | nước lẩu | nước súp, id: kaldu, ms: air rebusan, zh: 清汤, ja: コンソメ, ko: 콩소메 }
 
   stew:
     course: main
@@ -38,7 +38,7 @@ dishes:
     generic: true
     usual: beef 150, potato 100, carrot 50, onion 40, vegetable stock 150, tomato paste 12, vegetable oil 15, wheat flour 8, salt 1
     occasional: red wine, butter, worcestershire sauce, soup base
-    names: { en: ragout | fricot, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма, uk: рагу | печеня | душенина, bg: манджа | задушено месо, el: γιαχνί | στάμνας, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام, he: נזיד | תבשיל, hi: स्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
+    names: { en: ragout | fricot, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма, uk: рагу | печеня | душенина, bg: манджа | задушено месо, el: γιαχνί | στάμνας, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام, he: נזיד | תבשיל | סופריטו, hi: स्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
 
   sandwich:
     course: main
@@ -46,7 +46,7 @@ dishes:
     defining: bread 100
     usual: lettuce 15, tomato 30, butter 4, mayonnaise 15, dough improver 0.5, salt 0.8
     occasional: cheese, mustard
-    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw | sanga | sambo | sarny | sarmie | doorstep | doorstop, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo | bocatín | bocatines | flautín | entrepán | entrepanes | entrepà | sanwich | sánduche | sandwiche | lonche | ave palta | ave mayo | ave pimentón | churrasco italiano | churrasco palta | lomito italiano | mechada italiana | minutejo, fr: sandwich | bokit | agoulou, it: panino | tramezzino | panuozzo | sfilatino | pane cunzato | pagnottiello | cuzzetiello | trapizzino | paninazzo | pagnottella, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango | buraco quente | podrão, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit | sandivich | sandöviç, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช | แซนวิส | แซนด์วิส, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých | bánh mỳ kẹp, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
+    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw | sanga | sambo | sarny | sarmie | doorstep | doorstop, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo | bocatín | bocatines | flautín | entrepán | entrepanes | entrepà | sanwich | sánduche | sandwiche | lonche | ave palta | ave mayo | ave pimentón | churrasco italiano | churrasco palta | lomito italiano | mechada italiana | minutejo, fr: sandwich | bokit | agoulou, it: panino | tramezzino | panuozzo | sfilatino | pane cunzato | pagnottiello | cuzzetiello | trapizzino | paninazzo | pagnottella, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango | buraco quente | podrão, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit | sandivich | sandöviç, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ | כריכון | כריכונים | סנדו | סנדוויצ'ונים, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช | แซนวิส | แซนด์วิส, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých | bánh mỳ kẹp, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
 
   toasted sandwich:
     course: main
@@ -63,7 +63,7 @@ dishes:
     defining: bread 60
     usual: butter 6, tomato 20, lettuce 8
     occasional: mayonnaise, cheese
-    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita | zapatilla | tostada con | tostadas con | tostada | tostadas | tostá | tostás | llesca | llesques | tostón de pan | media de jamón | media con | entera con | media de tomate | media de aceite, fr: tartine, it: crostone, de: belegtes brot | butterbrot | bemme | knifte | maurerbrot | butterbemme, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치 | 까나페 | 카나페, pt: tiborna }
+    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita | zapatilla | tostada con | tostadas con | tostada | tostadas | tostá | tostás | llesca | llesques | tostón de pan | media de jamón | media con | entera con | media de tomate | media de aceite, fr: tartine, it: crostone, de: belegtes brot | butterbrot | bemme | knifte | maurerbrot | butterbemme, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치 | 까나페 | 카나페, pt: tiborna, he: טרטין | כריך פתוח }
 
   wrap:
     course: main
@@ -82,7 +82,7 @@ dishes:
     defining: burger bun 80
     usual: ground beef 120, lettuce 15, tomato 25, onion 12, pickle 12, butter 3, mayonnaise 10, ketchup 8
     occasional: cheese, mustard
-    names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer | smash | smash burguer, fr: burger | hamburger, it: hamburger, de: burger | hamburger, pt: hambúrguer | burguer | framburguer | smash, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare | skrovmål | parisersmörgås, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر, he: המבורגר | בורגר, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์ | เบอเกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
+    names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer | smash | smash burguer, fr: burger | hamburger, it: hamburger, de: burger | hamburger, pt: hambúrguer | burguer | framburguer | smash, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare | skrovmål | parisersmörgås, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر, he: המבורגר | בורגר | סמאש בורגר | סמאש, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์ | เบอเกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
 
   pizza:
     course: main
@@ -91,14 +91,14 @@ dishes:
     defining: pizza dough 230
     usual: mozzarella 110, tomato sauce 90, olive oil 6
     occasional: parmesan
-    names: { en: pizzetta | flatbread pizza | apizza | za | thin crust | hand tossed crust | hand tossed pizza | thin crust pizza | thick crust | original crust | red pie | white pie | grandma pie | sicilian pie | bar pie | square pie | round pie, es: pizza | pizzeta | pizzetas, fr: pizza | base tomate | base sauce tomate | base crème | base crème fraîche | bases rouges | bases blanches, it: pizza | pizze | pinsa | padellino | pizza in pala | pizza alla pala | le classiche | le speciali | le bianche | le rosse | ruota di carro | cornicione ripieno | pizze classiche | pizze speciali, de: pizza | pizzen, pt: pizza | brotinho | pizza broto, nl: pizza, sv: pizza, pl: pizza | pizzerinka, cs: pizza, ru: пицца | пинца | римская пицца | пинцино | пинса | пиццетта, uk: піца | пінца | пінса, bg: пица | пинса, el: πίτσα, tr: pizza, ar: بيتزا, he: פיצה, hi: पिज़्ज़ा | पिज्जा | पिजा, th: พิซซ่า | พิชซ่า, vi: bánh pizza, id: piza, ms: piza, zh: 披萨 | 比萨 | 批萨 | 匹萨 | 比萨饼, ja: ピザ | ピッツァ, ko: 피자 }
+    names: { en: pizzetta | flatbread pizza | apizza | za | thin crust | hand tossed crust | hand tossed pizza | thin crust pizza | thick crust | original crust | red pie | white pie | grandma pie | sicilian pie | bar pie | square pie | round pie, es: pizza | pizzeta | pizzetas, fr: pizza | base tomate | base sauce tomate | base crème | base crème fraîche | bases rouges | bases blanches, it: pizza | pizze | pinsa | padellino | pizza in pala | pizza alla pala | le classiche | le speciali | le bianche | le rosse | ruota di carro | cornicione ripieno | pizze classiche | pizze speciali, de: pizza | pizzen, pt: pizza | brotinho | pizza broto, nl: pizza, sv: pizza, pl: pizza | pizzerinka, cs: pizza, ru: пицца | пинца | римская пицца | пинцино | пинса | пиццетта, uk: піца | пінца | пінса, bg: пица | пинса, el: πίτσα, tr: pizza, ar: بيتزا, he: פיצה | פיצטה | פינסה | פיצוניות, hi: पिज़्ज़ा | पिज्जा | पिजा, th: พิซซ่า | พิชซ่า, vi: bánh pizza, id: piza, ms: piza, zh: 披萨 | 比萨 | 批萨 | 匹萨 | 比萨饼, ja: ピザ | ピッツァ, ko: 피자 }
 
   bowl:
     course: main
     generic: true
     usual: rice 150, mixed greens 40, vegetable 90, avocado 20, salad dressing 22, salt 2.2, soybean oil 4, cheese 8
     occasional: sesame, soy sauce
-    names: { en: rice bowl, es: bol | cuenco, fr: bol, it: ciotola, de: bowl, pt: tigela, nl: bowl, sv: skål, pl: miska, cs: miska, ru: боул, uk: боул, bg: боул, el: μπολ, tr: kase, ar: بول, he: קערה, hi: बाउल, th: โบวล์, vi: bowl, id: rice bowl | ricebowl | rice box | ricebox, ms: rice bowl, zh: 能量碗, ja: ボウル, ko: 보울 }
+    names: { en: rice bowl, es: bol | cuenco, fr: bol, it: ciotola, de: bowl, pt: tigela, nl: bowl, sv: skål, pl: miska, cs: miska, ru: боул, uk: боул, bg: боул, el: μπολ, tr: kase, ar: بول, he: קערה | בול | באול | בודהה בול, hi: बाउल, th: โบวล์, vi: bowl, id: rice bowl | ricebowl | rice box | ricebox, ms: rice bowl, zh: 能量碗, ja: ボウル, ko: 보울 }
 
   platter:
     course: main
@@ -125,7 +125,7 @@ dishes:
     generic: true
     usual: sirloin 230, butter 8, vegetable oil 4, black pepper 1
     occasional: soybean oil
-    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek | külbastı, ar: ستيك | استيك | بفتيك, he: סטייק, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
+    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek | külbastı, ar: ستيك | استيك | بفتيك, he: סטייק | מינוט סטייק | אומצה | אומצת | ביסטקה, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
 
   omelette:
     course: main
@@ -143,7 +143,7 @@ dishes:
     generic: true
     defining: pancake batter 220
     usual: syrup 35, butter 10, sugar syrup 40
-    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake | flapjack stack, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen | liwanzen | dalken, pt: panqueca | panquequinha, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar | plätt, pl: racuchy | placuszki | pankejki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες | πανκέικ | πανκέικς, tr: pankek | cızlama, ar: بان كيك | بانكيك | جباب, he: פנקייק, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
+    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake | flapjack stack, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen | liwanzen | dalken, pt: panqueca | panquequinha, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar | plätt, pl: racuchy | placuszki | pankejki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες | πανκέικ | πανκέικς, tr: pankek | cızlama, ar: بان كيك | بانكيك | جباب, he: פנקייק | פנקייקס, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
 
   crepe:
     course: dessert
@@ -152,7 +152,7 @@ dishes:
     generic: true
     defining: crepe batter 105
     usual: butter 8, sugar 8
-    names: { en: crêpe, es: crepa | crep | filloa | frixuelos | frisuelos, fr: crêpe | pannequet | matefaim | nos froments | les froments | crêpe de froment | les sucrées | nos sucrées | les flambées | nos flambées, it: crespella | crespelle | scrippelle, de: palatschinke | crêpe | plinsen | plinse, pt: crepe, nl: flensje, sv: crêpe, pl: naleśnik | naleśniki | bliny, cs: palačinka | palacinka, ru: блин | блинчик | блины, uk: млинець | млинці | налисники | палачінта | палачинта | креп, bg: палачинка, el: κρέπα, tr: krep | akıtma, ar: كريب, he: קרפ, hi: क्रेप, th: เครป | ขนมโตเกียว, vi: bánh crepe, id: krep | leker | lekker, ms: krep, zh: 可丽饼, ja: クレープ, ko: 크레페 }
+    names: { en: crêpe, es: crepa | crep | filloa | frixuelos | frisuelos, fr: crêpe | pannequet | matefaim | nos froments | les froments | crêpe de froment | les sucrées | nos sucrées | les flambées | nos flambées, it: crespella | crespelle | scrippelle, de: palatschinke | crêpe | plinsen | plinse, pt: crepe, nl: flensje, sv: crêpe, pl: naleśnik | naleśniki | bliny, cs: palačinka | palacinka, ru: блин | блинчик | блины, uk: млинець | млинці | налисники | палачінта | палачинта | креп, bg: палачинка, el: κρέπα, tr: krep | akıtma, ar: كريب, he: קרפ | חביתית | חביתיות | בליני, hi: क्रेप, th: เครป | ขนมโตเกียว, vi: bánh crepe, id: krep | leker | lekker, ms: krep, zh: 可丽饼, ja: クレープ, ko: 크레페 }
 
   waffle:
     course: dessert
@@ -162,7 +162,7 @@ dishes:
     defining: pancake batter 160
     usual: butter 16, syrup 30
     occasional: pecan
-    names: { en: belgian waffle | waffles | eggo | wafflewich, es: gofre | wafle, fr: gaufre, it: waffel, de: waffel, pt: waffle, nl: wafel, sv: våffla | våfflor, pl: gofr | gofry, cs: vafle, ru: вафля | вафли, uk: вафлі, bg: гофрета | белгийска вафла, el: βάφλα, tr: waffle | vafıl, ar: وافل, he: וופל בלגי, hi: वॉफल | वफ़ल, th: วาฟเฟิล | วอฟเฟิล | วัฟเฟิล, vi: bánh quế, id: wafel, ms: wafel, zh: 华夫饼 | 窝夫 | 格仔饼 | 华夫, ja: ワッフル, ko: 와플 | 크로플 }
+    names: { en: belgian waffle | waffles | eggo | wafflewich, es: gofre | wafle, fr: gaufre, it: waffel, de: waffel, pt: waffle, nl: wafel, sv: våffla | våfflor, pl: gofr | gofry, cs: vafle, ru: вафля | вафли, uk: вафлі, bg: гофрета | белгийска вафла, el: βάφλα, tr: waffle | vafıl, ar: وافل, he: וופל בלגי | ופל בלגי | וופל אמריקאי, hi: वॉफल | वफ़ल, th: วาฟเฟิล | วอฟเฟิล | วัฟเฟิล, vi: bánh quế, id: wafel, ms: wafel, zh: 华夫饼 | 窝夫 | 格仔饼 | 华夫, ja: ワッフル, ko: 와플 | 크로플 }
 
   pie:
     course: main
@@ -178,7 +178,7 @@ dishes:
     generic: true
     usual: potato 170, vegetable 90, bechamel 110, cheese 40, onion 25
     occasional: egg, breadcrumbs
-    names: { en: bake | hotdish | cassolette | timbale, es: cazuela, fr: cassolette | cocotte, it: timballo, pt: caçarola, nl: ovenschotel, sv: låda, pl: zapiekanka z pieca, cs: nákyp, ru: запеканка, uk: запіканка, el: γάστρα, tr: fırın yemeği, ar: صينية, hi: कैसरोल, th: แคสเซอโรล, vi: món đút lò, id: kaserol, ms: kaserol, zh: 焗烤, ja: キャセロール, ko: 캐서롤 }
+    names: { en: bake | hotdish | cassolette | timbale, es: cazuela, fr: cassolette | cocotte, it: timballo, pt: caçarola, nl: ovenschotel, sv: låda, pl: zapiekanka z pieca, cs: nákyp, ru: запеканка, uk: запіканка, el: γάστρα, tr: fırın yemeği, ar: صينية, hi: कैसरोल, th: แคสเซอโรล, vi: món đút lò, id: kaserol, ms: kaserol, zh: 焗烤, ja: キャセロール, ko: 캐서롤, he: קסרול | טבחה }
 
   gratin:
     course: main
@@ -207,7 +207,7 @@ dishes:
     generic: true
     usual: ground meat 160, breadcrumbs 16, egg 15, onion 20, milk 12, vegetable oil 12, tomato sauce 70, salt 1
     occasional: parmesan, soy protein, mustard
-    names: { en: meatball | frikkadel, es: albóndigas | figatell | figatells | mandonguilles | albondigón, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne | polpeta, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle | kycklingbullar | lammbullar | älgbullar | viltbullar, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы | польпетте | польпете, uk: тефтелі | фрикадельки, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم, he: קציצות | קציצה, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子 | 肉だんご, ko: 미트볼 | 완자 }
+    names: { en: meatball | frikkadel, es: albóndigas | figatell | figatells | mandonguilles | albondigón, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne | polpeta, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle | kycklingbullar | lammbullar | älgbullar | viltbullar, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы | польпетте | польпете, uk: тефтелі | фрикадельки, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم, he: קציצות | קציצה | כדורי בשר | פולפטה | פולפטי | מיטבולס, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子 | 肉だんご, ko: 미트볼 | 완자 }
 
   croquette:
     course: starter
@@ -217,7 +217,7 @@ dishes:
     defining: breading 35
     usual: bechamel 75, potato 40, vegetable oil 18
     occasional: cheese, ham
-    names: { en: kromeski | cromesquis, es: croqueta | croquetón | croquetones | croquetitas | kroketa | kroketas | croquetes, fr: croquette | cromesquis, it: crocchetta | crocchette | crocchè, de: krokette | kartoffelbällchen | kartoffelkroketten, pt: croquete, nl: kroketjes, sv: krokett, pl: krokieciki, cs: krokety | bramborové válečky, ru: крокеты, uk: крокети, bg: крокети, el: κροκέτες, tr: kroket, ar: كروكيت, he: קרוקט | כדורי פירה, hi: क्रोकेट, th: โครเกต์ | โครเก็ต, vi: bánh croquette | khoai lệ phố | khoai môn lệ phố, id: kroket | bola kentang | bola bola kentang, ms: kroket, ja: クロケット, ko: 크로켓 }
+    names: { en: kromeski | cromesquis, es: croqueta | croquetón | croquetones | croquetitas | kroketa | kroketas | croquetes, fr: croquette | cromesquis, it: crocchetta | crocchette | crocchè, de: krokette | kartoffelbällchen | kartoffelkroketten, pt: croquete, nl: kroketjes, sv: krokett, pl: krokieciki, cs: krokety | bramborové válečky, ru: крокеты, uk: крокети, bg: крокети, el: κροκέτες, tr: kroket, ar: كروكيت, he: קרוקט | כדורי פירה | קרוקטס, hi: क्रोकेट, th: โครเกต์ | โครเก็ต, vi: bánh croquette | khoai lệ phố | khoai môn lệ phố, id: kroket | bola kentang | bola bola kentang, ms: kroket, ja: クロケット, ko: 크로켓 }
 
   fritter:
     course: starter
@@ -228,7 +228,7 @@ dishes:
     defining: batter 70
     usual: vegetable 90, vegetable oil 20
     occasional: cheese
-    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos | bunyol | bunyols, fr: beignet salé | fritot, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα | πιταρούδια | φαβοκεφτές, ar: فطائر مقلية, he: לביבה | לביבות | עירוק | ערוק, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
+    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos | bunyol | bunyols, fr: beignet salé | fritot, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα | πιταρούδια | φαβοκεφτές, ar: فطائر مقلية, he: לביבה | לביבות | עירוק | ערוק | פריטר | קציצות ירק | קציצות פראסה | קציצות כרישה, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
 
   dumpling:
     course: starter
@@ -239,7 +239,7 @@ dishes:
     defining: wheat flour 65
     usual: water 40, ground pork 75, cabbage 25, onion 10, vegetable oil 6, salt 1.5
     occasional: egg, soy sauce, sesame oil, shrimp, milk
-    names: { es: dumpling, it: fagottino, de: tascherl | nudeltaschen | nudeltasche, pt: dumpling, nl: deegkussentje, sv: degknyte, pl: pierożki, cs: taštičky | knedlíčky | plněné knedlíčky | čínské knedlíčky, ru: дамплинги | борак | барак, uk: дамплінги, bg: дъмплинги, el: ντάμπλινγκ, ar: دامبلينغ, he: כיסונים | קרפלך | דאמפלינג | דאמפלינגס, hi: डम्पलिंग, th: ดัมปลิง, vi: bánh xếp, ja: ダンプリング, ko: 덤플링, ms: dumpling, en: dumps }
+    names: { es: dumpling, it: fagottino, de: tascherl | nudeltaschen | nudeltasche, pt: dumpling, nl: deegkussentje, sv: degknyte, pl: pierożki, cs: taštičky | knedlíčky | plněné knedlíčky | čínské knedlíčky, ru: дамплинги | борак | барак, uk: дамплінги, bg: дъмплинги, el: ντάμπλινγκ, ar: دامبلينغ, he: כיסונים | קרפלך | דאמפלינג | דאמפלינגס | כופתאות | כופתה, hi: डम्पलिंग, th: ดัมปลิง, vi: bánh xếp, ja: ダンプリング, ko: 덤플링, ms: dumpling, en: dumps }
 
   porridge:
     course: main
@@ -273,7 +273,7 @@ dishes:
     method: grilled
     usual: sirloin 110, chicken thigh 100, pork chop 90, sausage 80, vegetable oil 12, tomato 50
     occasional: lamb chop, butter
-    names: { en: grill platter | meat platter, es: parrillada | parrillada de carne, fr: grillade | grillades, it: grigliata mista | grigliata, de: grillplatte, pt: grelhada mista | entrevero | chapa mista | chapão misto, pl: półmisek mięs, cs: mix gril, ru: мясное ассорти гриль, bg: мешана скара, el: ποικιλία κρεατικών, ja: ミックスグリル, he: מיקס גריל, zh: 杂扒 | 铁扒什锦, tr: karışık ızgara }
+    names: { en: grill platter | meat platter, es: parrillada | parrillada de carne, fr: grillade | grillades, it: grigliata mista | grigliata, de: grillplatte, pt: grelhada mista | entrevero | chapa mista | chapão misto, pl: półmisek mięs, cs: mix gril, ru: мясное ассорти гриль, bg: мешана скара, el: ποικιλία κρεατικών, ja: ミックスグリル, he: מיקס גריל | פלטת בשרים, zh: 杂扒 | 铁扒什锦, tr: karışık ızgara }
 
   tartare:
     course: starter
@@ -299,7 +299,7 @@ dishes:
     generic: true
     usual: pork liver 45, pork 25, butter 18, onion 8, egg 6, brandy 3, bread 45
     occasional: pistachio, cream
-    names: { en: pate | liver pate | torchon | pâté de campagne | country pate | liver mousse | cretons, es: paté, fr: pâté, it: patè, de: leberpastete, pt: patê, nl: paté, sv: pastej | leverpastej, pl: pasztet, cs: paštika, ru: паштет, uk: паштет, bg: пастет, el: πατέ, ja: パテ, he: פטה כבד, ar: باتيه كبدة, th: ตับบด | ตับไก่บด }
+    names: { en: pate | liver pate | torchon | pâté de campagne | country pate | liver mousse | cretons, es: paté, fr: pâté, it: patè, de: leberpastete, pt: patê, nl: paté, sv: pastej | leverpastej, pl: pasztet, cs: paštika, ru: паштет, uk: паштет, bg: пастет, el: πατέ, ja: パテ, he: פטה כבד | פטה כבד עוף | פטה כבדי עוף | פאטה | פטה כבד אווז, ar: باتيه كبدة, th: ตับบด | ตับไก่บด }
 
   puree:
     course: side
@@ -308,7 +308,7 @@ dishes:
     generic: true
     usual: potato 150, milk 25, butter 12
     occasional: cream
-    names: { en: purée, es: puré, fr: purée | mousseline | écrasé, it: purè | purea, de: püree | stampf, pt: purê, nl: puree, sv: puré, pl: purée, cs: pyré, ru: пюре, uk: пюре, bg: пюре, el: πουρές, tr: püre, ar: بيوريه, he: מחית, ja: ピューレ, ko: 퓨레 }
+    names: { en: purée, es: puré, fr: purée | mousseline | écrasé, it: purè | purea, de: püree | stampf, pt: purê, nl: puree, sv: puré, pl: purée, cs: pyré, ru: пюре, uk: пюре, bg: пюре, el: πουρές, tr: püre, ar: بيوريه, he: מחית | פיורה | פירה ירקות, ja: ピューレ, ko: 퓨레 }
 
   breakfast plate:
     course: main
@@ -316,7 +316,7 @@ dishes:
     generic: true
     usual: egg 110, bacon 30, toast 65, hash browns 100, butter 8, pan spray 0.3
     occasional: sausage, cheese
-    names: { en: big breakfast | american breakfast | breakfast platter | all day breakfast | classic breakfast | bacon and eggs | lumberjack breakfast | country breakfast | farmer's breakfast | breakfast combo | breakfast sampler | breakfast special | brekkie | brekky | two egg breakfast | hearty breakfast | light breakfast | small breakfast | large breakfast | egg breakfast | deluxe breakfast | ultimate breakfast | house breakfast | big brunch, es: desayuno americano | desayuno completo, de: frühstücksteller, ja: モーニングセット }
+    names: { en: big breakfast | american breakfast | breakfast platter | all day breakfast | classic breakfast | bacon and eggs | lumberjack breakfast | country breakfast | farmer's breakfast | breakfast combo | breakfast sampler | breakfast special | brekkie | brekky | two egg breakfast | hearty breakfast | light breakfast | small breakfast | large breakfast | egg breakfast | deluxe breakfast | ultimate breakfast | house breakfast | big brunch, es: desayuno americano | desayuno completo, de: frühstücksteller, ja: モーニングセット, he: בראנץ' | בוקר זוגי | בוקר יחיד | בוקר הבית | בוקר כפרי }
 
   continental breakfast:
     course: main
@@ -339,7 +339,7 @@ dishes:
     defining: egg 44
     usual: vegetable oil 4
     occasional: butter, soybean oil
-    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla | a lo pobre, fr: œuf au plat | à cheval, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei | ochsenauge | stierenauge, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья | глазок, uk: яєчня, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
+    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla | a lo pobre, fr: œuf au plat | à cheval, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei | ochsenauge | stierenauge, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья | глазок, uk: яєчня, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין | ביציה, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
 
   french fries:
     course: side
@@ -402,7 +402,7 @@ dishes:
     defining: mixed greens 60
     usual: tomato 30, cucumber 25, carrot 10, salad dressing 22, salt 0.5
     occasional: crouton, cheese
-    names: { en: green salad | mixed salad | leaf salad | salad garnish, es: ensalada verde, fr: salade verte, it: insalata mista | insalata verde, de: beilagensalat | gemischter salat | grüner salat | salatbeilage | salatbuffet | salatbar | salattheke | salatbouquet, pt: salada verde | salada mista, nl: gemengde salade | rauwkost, sv: grönsallad, cs: míchaný salát | zeleninová obloha | obloha, ru: овощной салат, bg: зелена салата | мешана салата, el: πράσινη σαλάτα | μαρουλοσαλάτα, ja: グリーンサラダ, ko: 그린샐러드 }
+    names: { en: green salad | mixed salad | leaf salad | salad garnish, es: ensalada verde, fr: salade verte, it: insalata mista | insalata verde, de: beilagensalat | gemischter salat | grüner salat | salatbeilage | salatbuffet | salatbar | salattheke | salatbouquet, pt: salada verde | salada mista, nl: gemengde salade | rauwkost, sv: grönsallad, cs: míchaný salát | zeleninová obloha | obloha, ru: овощной салат, bg: зелена салата | мешана салата, el: πράσινη σαλάτα | μαρουλοσαλάτα, ja: グリーンサラダ, ko: 그린샐러드, he: סלט אישי | סלט צד }
 
   grilled vegetables:
     course: side
@@ -424,7 +424,7 @@ dishes:
     defining: chicken 290
     usual: vegetable oil 10, garlic 3, paprika 1, salt 2
     occasional: butter
-    names: { en: rotisserie chicken | half chicken | roasted chicken | al faham | alfahm, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto | pollo alla diavola | galletto alla diavola, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà rô ti | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 | 전기구이 | 전기구이통닭 | 장작구이통닭 | 누룽지통닭, el: κοτόπουλο σούβλας, tr: piliç çevirme, uk: курка гриль }
+    names: { en: rotisserie chicken | half chicken | roasted chicken | al faham | alfahm, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto | pollo alla diavola | galletto alla diavola, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà rô ti | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 | 전기구이 | 전기구이통닭 | 장작구이통닭 | 누룽지통닭, el: κοτόπουλο σούβλας, tr: piliç çevirme, uk: курка гриль, he: עוף בגריל | רוטיסרי }
 
   grilled fish:
     course: main
@@ -446,14 +446,14 @@ dishes:
     course: starter
     usual: prosciutto 60, salami 65, coppa 40, bread 80, pickle 27, olive 27
     occasional: cheese, mortadella, mustard, walnut
-    names: { en: charcuterie plate | meat board | butcher's board | grazing board | grazing platter | salumi board, es: tabla de embutidos | tabla de ibéricos | picada | entremeses, fr: planche de charcuterie | assiette de charcuterie | planche, it: tagliere di salumi | tagliere | affettati misti, de: wurstplatte | aufschnittplatte, pt: tábua de enchidos, sv: charkbricka, pl: deska wędlin, ru: мясная тарелка | мясная нарезка, bg: плато колбаси | сухи мезета, ja: シャルキュトリー, cs: uzeninové prkénko | řeznické prkénko }
+    names: { en: charcuterie plate | meat board | butcher's board | grazing board | grazing platter | salumi board, es: tabla de embutidos | tabla de ibéricos | picada | entremeses, fr: planche de charcuterie | assiette de charcuterie | planche, it: tagliere di salumi | tagliere | affettati misti, de: wurstplatte | aufschnittplatte, pt: tábua de enchidos, sv: charkbricka, pl: deska wędlin, ru: мясная тарелка | мясная нарезка, bg: плато колбаси | сухи мезета, ja: シャルキュトリー, cs: uzeninové prkénko | řeznické prkénko, he: פלטת נקניקים }
 
   seafood platter:
     course: main
     defining: shrimp 100
     usual: mussel 70, squid 70, white fish 90, oyster 40, butter 15, lemon 25
     occasional: lobster, crab, mayonnaise, wheat flour
-    names: { en: seafood tower | plateau | grand plateau | shellfish tower | shellfish platter, es: mariscada | parrillada de marisco, fr: plateau de fruits de mer | plateau de l'écailler | assiette de l'écailler | plateau du mareyeur, it: crudo di mare | gran crudo | plateau di crudi | crudité di mare, de: meeresfrüchteplatte | fischplatte, pt: mariscada | sinfonia marítima | sinfonia do mar, sv: skaldjursplatå, el: ποικιλία θαλασσινών, zh: 海鲜拼盘 }
+    names: { en: seafood tower | plateau | grand plateau | shellfish tower | shellfish platter, es: mariscada | parrillada de marisco, fr: plateau de fruits de mer | plateau de l'écailler | assiette de l'écailler | plateau du mareyeur, it: crudo di mare | gran crudo | plateau di crudi | crudité di mare, de: meeresfrüchteplatte | fischplatte, pt: mariscada | sinfonia marítima | sinfonia do mar, sv: skaldjursplatå, el: ποικιλία θαλασσινών, zh: 海鲜拼盘, he: פלטת פירות ים }
 
   stuffed peppers:
     course: main
@@ -462,7 +462,7 @@ dishes:
     defining: bell pepper 200
     usual: ground meat 110, rice 90, tomato sauce 100, onion 25, vegetable oil 12, salt 2.5
     occasional: egg, cheese, wheat flour, sour cream
-    names: { en: töltött paprika | punjene paprike | ardei umpluți, es: pimientos rellenos, fr: poivrons farcis, it: peperoni ripieni | peperoni imbottiti | peperoni mbuttunati, de: gefüllte paprika, pl: papryka faszerowana, cs: plněná paprika, ru: фаршированный перец, uk: фарширований перець, bg: пълнена чушка, sv: fylld paprika, pt: pimentão recheado, nl: gevulde paprika }
+    names: { en: töltött paprika | punjene paprike | ardei umpluți, es: pimientos rellenos, fr: poivrons farcis, it: peperoni ripieni | peperoni imbottiti | peperoni mbuttunati, de: gefüllte paprika, pl: papryka faszerowana, cs: plněná paprika, ru: фаршированный перец, uk: фарширований перець, bg: пълнена чушка, sv: fylld paprika, pt: pimentão recheado, nl: gevulde paprika, he: פלפל ממולא | פלפלים ממולאים }
 
   tomato soup:
     course: soup
@@ -515,14 +515,14 @@ dishes:
     defining: bread 90
     usual: butter 15
     occasional: rye bread, walnut
-    names: { en: bread and butter | bread service | roll and butter | rolls and butter | bread board | bread and oil | breads and spreads, es: cesta de pan, fr: corbeille de pain, de: brotkorb, pt: couvert, nl: broodplankje | broodmandje, ru: хлебная корзина, cs: košík pečiva | ošatka pečiva, it: cestino di pane | pane e coperto }
+    names: { en: bread and butter | bread service | roll and butter | rolls and butter | bread board | bread and oil | breads and spreads, es: cesta de pan, fr: corbeille de pain, de: brotkorb, pt: couvert, nl: broodplankje | broodmandje, ru: хлебная корзина, cs: košík pečiva | ošatka pečiva, it: cestino di pane | pane e coperto, he: סלסלת לחמים | סלסלת לחם }
 
   crudités:
     course: starter
     method: raw
     usual: carrot 60, celery 40, cucumber 50, bell pepper 40
     occasional: sour cream dip
-    names: { en: veggie sticks | vegetable sticks | carrot sticks | carrots and celery | celery and carrots, fr: crudités, it: pinzimonio, de: gemüsesticks | rohkost, ja: 野菜スティック }
+    names: { en: veggie sticks | vegetable sticks | carrot sticks | carrots and celery | celery and carrots, fr: crudités, it: pinzimonio, de: gemüsesticks | rohkost, ja: 野菜スティック, he: ירקות חתוכים | קרודיטה }
 
   skillet:
     course: main
@@ -556,7 +556,7 @@ dishes:
     generic: true
     usual: pork loin 180, mushroom 30, cheese 22, vegetable oil 10, salt 1
     occasional: breadcrumbs, mustard, egg
-    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет | галантин, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό, id: galantine, it: rollè | arrotolato }
+    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет | галантин, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό, id: galantine, it: rollè | arrotolato, he: רולדת בשר | רולדת עוף }
 
   stuffed vegetables:
     course: main

@@ -39,7 +39,7 @@ dishes:
     defining: puff pastry 80
     usual: white cheese 42, egg 14, sesame 3
     occasional: potato
-    names: { en: burekas | boureka, ru: бурекас, he: בורקס | בורקיטס | זיוה }
+    names: { en: burekas | boureka, ru: бурекас, he: בורקס | בורקיטס | זיוה | בורקיטה | בויוס }
   jachnun:
     course: main
     method: baked
@@ -78,14 +78,14 @@ dishes:
     defining: semolina 65, ground beef 65
     usual: beet 70, chicken stock 300, onion 25, celery 14, lemon juice 10, vegetable oil 8
     main: ground beef
-    names: { he: מרק קובה | קובה סלק | קובה חמוסטה }
+    names: { he: מרק קובה | קובה סלק | קובה חמוסטה | חמוסטה | קובה דלעת | קובה במיה | קובה שוונדר }
   cholent:
     course: main
     method: stewed
     english: Sabbath bean and beef stew
     defining: white bean 100, potato 110
     usual: beef 110, barley 65, egg 50, onion 35, vegetable oil 12, salt 3
-    names: { en: hamin, ru: чолнт, he: חמין | צ'ולנט }
+    names: { en: hamin, ru: чолнт, he: חמין | צ'ולנט | טבית | סחינה | דפינה }
   ptitim:
     course: side
     method: boiled

@@ -19,7 +19,7 @@ dishes:
     defining: baguette 60
     usual: olive oil 10
     occasional: cheese, chicken liver, anchovy
-    names: { it: crostino, ru: кростини }
+    names: { it: crostino, ru: кростини, he: קרוסטיני }
 
   crostini toscani:
     course: starter
@@ -42,7 +42,7 @@ dishes:
     english: mixed Italian starters
     usual: prosciutto 35, salami 35, mozzarella 45, pecorino 25, olive 25, artichoke 35, roasted red pepper 35, olive oil 10, bread 40
     occasional: anchovy, mortadella
-    names: { en: antipasto | antipasto platter, it: antipasto della casa | antipasto all'italiana | antipasti misti, de: antipastiteller, pt: antepasto }
+    names: { en: antipasto | antipasto platter, it: antipasto della casa | antipasto all'italiana | antipasti misti, de: antipastiteller, pt: antepasto, he: אנטיפסטו }
 
   prosciutto e melone:
     course: starter
@@ -55,7 +55,7 @@ dishes:
     english: veal with tuna sauce
     defining: veal 105, canned tuna 32
     usual: mayonnaise 42, caper 8, anchovy 4
-    names: { es: vitel toné, it: vitel tonné, ru: вителло тоннато, nl: vitello }
+    names: { es: vitel toné, it: vitel tonné, ru: вителло тоннато, nl: vitello, he: ויטלו טונאטו }
 
   arancini:
     course: starter
@@ -65,7 +65,7 @@ dishes:
     defining: arborio rice 140, breading 38
     usual: mozzarella 28, bolognese sauce 35, parmesan 8, vegetable oil 20
     occasional: pea, pistachio
-    names: { en: risotto balls | risotto fritters | risotto bites | italian rice balls, it: arancino | arancina | arancine | supplì, ru: аранчини, ja: アランチーニ | ライスコロッケ, ar: أرانشيني, he: ארנצ'יני, ko: 아란치니 }
+    names: { en: risotto balls | risotto fritters | risotto bites | italian rice balls, it: arancino | arancina | arancine | supplì, ru: аранчини, ja: アランチーニ | ライスコロッケ, ar: أرانشيني, he: ארנצ'יני | סופלי | כדורי ריזוטו, ko: 아란치니 }
 
   mozzarella in carrozza:
     course: starter
@@ -100,7 +100,7 @@ dishes:
     english: mixed fried seafood
     defining: squid 125, shrimp 90
     usual: whitebait 55, wheat flour 42, vegetable oil 38, lemon 20
-    names: { it: frittura mista | frittura di pesce | frittura di paranza | fritto misto di mare | paranza }
+    names: { it: frittura mista | frittura di pesce | frittura di paranza | fritto misto di mare | paranza, he: פריטו מיסטו }
 
   insalata di mare:
     course: starter
@@ -156,7 +156,7 @@ dishes:
     defining: eggplant 150
     usual: tomato 55, celery 25, onion 25, olive 16, caper 6, olive oil 22, vinegar 9, sugar 6, salt 2
     occasional: pine nut, almond
-    names: { ja: カポナータ }
+    names: { ja: カポナータ, he: קפונטה }
 
   eggplant parmesan:
     course: main
@@ -164,7 +164,7 @@ dishes:
     defining: eggplant 240, tomato sauce 160, parmesan 27
     usual: mozzarella 85, olive oil 34, wheat flour 15, salt 1.6
     occasional: egg, breadcrumbs, soybean oil
-    names: { en: eggplant parmigiana | aubergine parmigiana | eggplant parm, es: berenjenas a la parmesana, it: parmigiana | parmigiana di melanzane | melanzane alla parmigiana, pt: berinjela à parmegiana, ru: пармиджана, ja: パルミジャーナ, bg: пармиджана от патладжан | патладжан пармиджана }
+    names: { en: eggplant parmigiana | aubergine parmigiana | eggplant parm, es: berenjenas a la parmesana, it: parmigiana | parmigiana di melanzane | melanzane alla parmigiana, pt: berinjela à parmegiana, ru: пармиджана, ja: パルミジャーナ, bg: пармиджана от патладжан | патладжан пармиджана, he: מלנזנה פרמיג'אנה | פרמיג'אנה }
 
   panzanella:
     course: salad
@@ -205,7 +205,7 @@ dishes:
     defining: wheat flour 85
     usual: lard 14, water 38, prosciutto 45, mozzarella 50, arugula 14
     occasional: milk
-    names: { it: piada | piadine | cassone | cassoni | crescioni | borlengo | borlenghi, ru: пьядина }
+    names: { it: piada | piadine | cassone | cassoni | crescioni | borlengo | borlenghi, ru: пьядина, he: פיאדינה }
 
   panzerotto:
     course: snack
@@ -231,7 +231,7 @@ dishes:
     defining: wheat flour 28
     usual: olive oil 3
     occasional: sesame
-    names: { fr: gressin, es: grisín | grisines, pt: gressino, el: κριτσίνι }
+    names: { fr: gressin, es: grisín | grisines, pt: gressino, el: κριτσίνι, he: גריסיני }
 
   minestrone:
     course: soup
@@ -350,7 +350,7 @@ dishes:
     english: pasta with tomato and cured pork
     defining: bucatini 230, guanciale 45, tomato 130
     usual: pecorino 24, chili flakes 0.5, white wine 10, salt 2
-    names: { it: all'amatriciana | matriciana, ru: аматричана, ja: アマトリチャーナ, ko: 아마트리치아나 }
+    names: { it: all'amatriciana | matriciana, ru: аматричана, ja: アマトリチャーナ, ko: 아마트리치아나, he: אמטריצ'אנה }
 
   cacio e pepe:
     course: main
@@ -358,7 +358,7 @@ dishes:
     english: pasta with pecorino and pepper
     defining: spaghetti 240, pecorino 58, black pepper 3
     occasional: butter, egg
-    names: { ru: качо э пепе, ja: カチョエペペ, ko: 카치오에페페 }
+    names: { ru: качо э пепе, ja: カチョエペペ, ko: 카치오에페페, he: קאצ'ו אה פפה | קאצ'ו א פפה | קאצ'ו פפה }
 
   gricia:
     course: main
@@ -375,7 +375,7 @@ dishes:
     defining: spaghetti 250, garlic 10, olive oil 34
     usual: chili flakes 1, parsley 3, salt 1.5
     occasional: parmesan, anchovy
-    names: { it: aglio olio e peperoncino | aglio olio, pt: alho e óleo, ru: алио олио, zh: 蒜香意面, ja: ペペロンチーノ, ko: 알리오올리오 | 알리오, he: אליו אוליו }
+    names: { it: aglio olio e peperoncino | aglio olio, pt: alho e óleo, ru: алио олио, zh: 蒜香意面, ja: ペペロンチーノ, ko: 알리오올리오 | 알리오, he: אליו אוליו | אליו אה אוליו | אליו אוליו פפרונצ'ינו }
 
   puttanesca:
     course: main
@@ -383,7 +383,7 @@ dishes:
     english: pasta with olives and anchovy
     defining: spaghetti 240, tomato 150, olive 28, caper 9
     usual: anchovy 11, olive oil 18, garlic 4, salt 0.5
-    names: { it: alla puttanesca, ja: プッタネスカ, bg: путанеска }
+    names: { it: alla puttanesca, ja: プッタネスカ, bg: путанеска, he: פוטנסקה }
 
   spaghetti alle vongole:
     course: main
@@ -418,7 +418,7 @@ dishes:
     english: pasta with aubergine and ricotta
     defining: rigatoni 220, eggplant 110, tomato sauce 140
     usual: ricotta 30, olive oil 24, salt 2.5
-    names: { it: alla norma | norma }
+    names: { it: alla norma | norma, he: אלה נורמה }
 
   penne alla vodka:
     course: main
@@ -601,7 +601,7 @@ dishes:
     defining: egg pasta dough 170
     usual: ricotta 80, parmesan 20, egg 10, butter 18, tomato sauce 60, salt 0.7
     occasional: breadcrumbs, walnut, ground meat
-    names: { es: ravioles | raviolis | raviolón | raviolones, it: raviolo | tortelli | tortelloni | mezzelune | cappellacci | girasoli | fagottini | ravioloni | caramelle di | caramelle ripiene | cjarsons | casunziei | bauletti | cappellotti | triangoli ripieni | raviolone | raviolacci | panciotti | bottoni | bottoncini | lunette | marubini | agnolini | scarpinocc, ru: равиоли, uk: равіолі, bg: равиоли, el: ραβιόλι, ar: رافيولي, he: רביולי, zh: 意式饺子, ja: ラビオリ, ko: 라비올리, hi: रैवियोली, th: ราวิโอลี, en: raviolo | raviolini | caramelle | scarpinocc | casoncelli | casunziei | francobolli | doppio ravioli | girasoli | triangoli | fagottini | sacchetti | sacchettini | cappellacci | anolini | balanzoni | mezzaluna | mezzelune | rotolo | plin | fiocchi | occhi | tortelli | kreplach, de: teigtaschen | teigtasche | mezzalune | panzerotti, fr: barbajuan | barbajuans }
+    names: { es: ravioles | raviolis | raviolón | raviolones, it: raviolo | tortelli | tortelloni | mezzelune | cappellacci | girasoli | fagottini | ravioloni | caramelle di | caramelle ripiene | cjarsons | casunziei | bauletti | cappellotti | triangoli ripieni | raviolone | raviolacci | panciotti | bottoni | bottoncini | lunette | marubini | agnolini | scarpinocc, ru: равиоли, uk: равіолі, bg: равиоли, el: ραβιόλι, ar: رافيولي, he: רביולי | רביולו | רביולוני | מצלונה | קפלצ'י | פגוטיני | קרמלה, zh: 意式饺子, ja: ラビオリ, ko: 라비올리, hi: रैवियोली, th: ราวิโอลี, en: raviolo | raviolini | caramelle | scarpinocc | casoncelli | casunziei | francobolli | doppio ravioli | girasoli | triangoli | fagottini | sacchetti | sacchettini | cappellacci | anolini | balanzoni | mezzaluna | mezzelune | rotolo | plin | fiocchi | occhi | tortelli | kreplach, de: teigtaschen | teigtasche | mezzalune | panzerotti, fr: barbajuan | barbajuans }
 
   tortellini:
     course: main
@@ -610,7 +610,7 @@ dishes:
     defining: egg pasta dough 170
     usual: pork 35, prosciutto 18, parmesan 24, cream 70
     occasional: breadcrumbs
-    names: { it: cappelletti, pt: capeletti | agnolini | agnoline | capeleti, ru: тортеллини, bg: тортелини, el: τορτελίνια, ar: تورتيليني, he: טורטליני, cs: torteliny }
+    names: { it: cappelletti, pt: capeletti | agnolini | agnoline | capeleti, ru: тортеллини, bg: тортелини, el: τορτελίνια, ar: تورتيليني, he: טורטליני | טורטלוני | קפלטי | טורטלי, cs: torteliny }
 
   agnolotti:
     course: main
@@ -619,7 +619,7 @@ dishes:
     defining: egg pasta dough 160
     usual: veal 45, pork 32, parmesan 18, butter 22, sage 1
     main: veal
-    names: { it: agnolotti del plin | plin | casoncelli | tordelli }
+    names: { it: agnolotti del plin | plin | casoncelli | tordelli, he: אניולוטי }
 
   tortelli di zucca:
     course: main
@@ -675,7 +675,7 @@ dishes:
     english: ricotta and spinach dumplings
     defining: ricotta 150
     usual: spinach 85, wheat flour 28, egg 24, parmesan 22, butter 24, salt 1
-    names: { it: malfatti }
+    names: { it: malfatti, he: מלפטי | ניודי }
 
   risotto:
     course: main
@@ -754,7 +754,7 @@ dishes:
     defining: mozzarella 75, gorgonzola 38
     usual: fontina 30, parmesan 18, tomato sauce 0
     occasional: walnut
-    names: { en: four cheese pizza, es: cuatro quesos | 4 quesos, fr: quatre fromages | 4 fromages, it: quattro formaggi | 4 formaggi, de: vier käse, pt: quatro queijos | 4 queijos, nl: vier kazen, pl: cztery sery, cs: čtyři sýry, ru: четыре сыра | 4 сыра | кватро формаджи, uk: чотири сири | кватро формаджі, bg: четири сирена | куатро формаджи | кватро формаджи, ar: أربع أجبان | بيتزا أربع أجبان, zh: 四种芝士披萨, ja: クアトロフォルマッジ, ko: 콰트로포르마지 | 콰트로포르마지오 | 콰트로치즈피자, tr: dört peynirli pizza, he: קוואטרו פורמאג'י }
+    names: { en: four cheese pizza, es: cuatro quesos | 4 quesos, fr: quatre fromages | 4 fromages, it: quattro formaggi | 4 formaggi, de: vier käse, pt: quatro queijos | 4 queijos, nl: vier kazen, pl: cztery sery, cs: čtyři sýry, ru: четыре сыра | 4 сыра | кватро формаджи, uk: чотири сири | кватро формаджі, bg: четири сирена | куатро формаджи | кватро формаджи, ar: أربع أجبان | بيتزا أربع أجبان, zh: 四种芝士披萨, ja: クアトロフォルマッジ, ko: 콰트로포르마지 | 콰트로포르마지오 | 콰트로치즈피자, tr: dört peynirli pizza, he: קוואטרו פורמאג'י | פיצה ארבע גבינות }
 
   pizza quattro stagioni:
     like: pizza
@@ -802,7 +802,7 @@ dishes:
     like: pizza
     english: white pizza
     usual: tomato sauce 0, ricotta 50, garlic 4, olive oil 12
-    names: { en: white pizza, it: biancaneve }
+    names: { en: white pizza, it: biancaneve, he: ביאנקה | פיצה לבנה }
 
   pizza salsiccia e friarielli:
     like: pizza
@@ -843,7 +843,7 @@ dishes:
     english: veal with prosciutto and sage
     defining: veal 155, prosciutto 32, sage 2
     usual: butter 24, white wine 35, wheat flour 8
-    names: { it: saltimbocca alla romana, ru: сальтимбокка, bg: салтимбока }
+    names: { it: saltimbocca alla romana, ru: сальтимбокка, bg: салтимбока, he: סלטימבוקה }
 
   scaloppine:
     course: main
@@ -852,7 +852,7 @@ dishes:
     english: veal escalopes in pan sauce
     usual: veal 165, wheat flour 12, butter 26, white wine 35, lemon juice 10, salt 1
     occasional: cream, mushroom
-    names: { en: scallopini | scaloppini, es: escalopines, it: scaloppina | piccatina | piccatine | piccata, bg: скалопини | скалопине, pl: eskalopki }
+    names: { en: scallopini | scaloppini, es: escalopines, it: scaloppina | piccatina | piccatine | piccata, bg: скалопини | скалопине, pl: eskalopki, he: סקלופיני | סקלופינה }
 
   cotoletta alla milanese:
     course: main
@@ -879,7 +879,7 @@ dishes:
     english: sliced steak with rocket
     defining: sirloin 210
     usual: arugula 30, parmesan 18, olive oil 15, cherry tomato 40
-    names: { it: tagliata di manzo | straccetti, ru: тальята, el: ταλιάτα, ja: タリアータ, bg: талята | талиата }
+    names: { it: tagliata di manzo | straccetti, ru: тальята, el: ταλιάτα, ja: タリアータ, bg: талята | талиата, he: טליאטה }
 
   chicken cacciatore:
     course: main
@@ -897,7 +897,7 @@ dishes:
     defining: pork belly 110, pork loin 90
     usual: garlic 4, rosemary 1, fennel seed 1
     occasional: bread
-    names: { ja: ポルケッタ }
+    names: { ja: ポルケッタ, he: פורקטה }
 
   brasato:
     course: main
@@ -915,7 +915,7 @@ dishes:
     english: stuffed meat rolls
     usual: veal 150, prosciutto 26, provolone 28, tomato sauce 70, olive oil 13, breadcrumbs 10
     occasional: pine nut
-    names: { it: braciole | bombette | uccelletti scappati }
+    names: { it: braciole | bombette | uccelletti scappati, he: אינבולטיני }
 
   carne alla pizzaiola:
     course: main
@@ -1020,7 +1020,7 @@ dishes:
     course: dessert
     defining: cream 105
     usual: milk 25, sugar 18, gelatin 2, berry sauce 28
-    names: { es: panacota, it: pannacotta, ru: панна-котта | панакота, uk: панакота, bg: панакота, el: πανακότα, ar: بانا كوتا, he: פנקוטה, th: พานาคอตต้า, zh: 意式奶冻, ja: パンナコッタ, ko: 판나코타 }
+    names: { es: panacota, it: pannacotta, ru: панна-котта | панакота, uk: панакота, bg: панакота, el: πανακότα, ar: بانا كوتا, he: פנקוטה | פנה קוטה, th: พานาคอตต้า, zh: 意式奶冻, ja: パンナコッタ, ko: 판나코타 }
 
   cannoli:
     course: dessert
@@ -1028,7 +1028,7 @@ dishes:
     defining: ricotta 70, wheat flour 26
     usual: sugar 24, lard 10, chocolate chips 8, pistachio 5, marsala 4, egg 4
     occasional: candied fruit
-    names: { it: cannolo | cannolo siciliano, ru: канноли, ja: カンノーリ, en: canolli | canoli }
+    names: { it: cannolo | cannolo siciliano, ru: канноли, ja: カンノーリ, en: canolli | canoli, he: קנולי }
 
   affogato:
     course: dessert
@@ -1041,14 +1041,14 @@ dishes:
     defining: cream 65, egg 30
     usual: sugar 26, almond 9
     occasional: hazelnut, pistachio
-    names: { es: semifrío | biscuit glacé | biscuit helado, fr: parfait glacé | nougat glacé, de: halbgefrorenes, ru: семифредо, he: פרפה, tr: parfe }
+    names: { es: semifrío | biscuit glacé | biscuit helado, fr: parfait glacé | nougat glacé, de: halbgefrorenes, ru: семифредо, he: פרפה | סמיפרדו, tr: parfe }
 
   zabaglione:
     course: dessert
     defining: egg yolk 45, marsala 35
     usual: sugar 28
     occasional: ladyfinger
-    names: { es: sambayón, fr: sabayon, it: zabaione, de: weinschaum | chaudeau | weinchadeau | weinschaumsoße | weinschaumsauce }
+    names: { es: sambayón, fr: sabayon, it: zabaione, de: weinschaum | chaudeau | weinchadeau | weinschaumsoße | weinschaumsauce, he: זביונה | סביון }
 
   tartufo gelato:
     course: dessert
@@ -1069,7 +1069,7 @@ dishes:
     course: dessert
     usual: ice 140, sugar 34, lemon juice 35
     occasional: almond, whipped cream
-    names: { it: granita siciliana }
+    names: { it: granita siciliana, he: גרניטה }
 
   cassata:
     course: dessert
@@ -1101,7 +1101,7 @@ dishes:
     english: jam tart
     defining: sweet pastry 72
     usual: jam 42
-    names: { es: pasta frola | pastafrola, el: πάστα φλώρα }
+    names: { es: pasta frola | pastafrola, el: πάστα φλώρα, he: קרוסטטה }
 
   pastiera:
     course: dessert
@@ -1135,7 +1135,7 @@ dishes:
     defining: wheat flour 26, almond 16
     usual: sugar 18, egg 11
     occasional: butter, dessert wine, hazelnut, pistachio
-    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli, ja: ビスコッティ, es: carquiñoles }
+    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli, ja: ビスコッティ, es: carquiñoles, he: קנטוצ'יני }
 
   panettone:
     course: dessert

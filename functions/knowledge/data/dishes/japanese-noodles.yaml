@@ -32,7 +32,7 @@ dishes:
     defining: pork bone broth 390
     usual: chicken stock 0, lard 14, wood ear 12, sesame 2
     occasional: milk
-    names: { en: tonkotsu | hakata ramen, zh: 豚骨拉面, ja: 豚骨ラーメン | とんこつラーメン | とんこつ | 豚骨 | 博多ラーメン | 家系ラーメン, ko: 돈코츠라멘 | 돈코츠, th: ทงคตสึ }
+    names: { en: tonkotsu | hakata ramen, zh: 豚骨拉面, ja: 豚骨ラーメン | とんこつラーメン | とんこつ | 豚骨 | 博多ラーメン | 家系ラーメン, ko: 돈코츠라멘 | 돈코츠, th: ทงคตสึ, he: טונקוטסו }
   chashu men:
     like: ramen
     english: ramen with extra pork
@@ -46,7 +46,7 @@ dishes:
     usual: chicken stock 340, ground pork 60, chili oil 12, soy sauce 18, doubanjiang 6, bok choy 35
     occasional: soy milk, dried shrimp, cashew, peanut, egg
     main: ground pork
-    names: { en: tan tan men | tantan ramen | tan tan ramen | tan tan | tan tan soup, ja: 担々麺 | 担担麺 | 坦々麺 | タンタンメン, ko: 탄탄멘 | 탄탄면, th: ทันทันเมน }
+    names: { en: tan tan men | tantan ramen | tan tan ramen | tan tan | tan tan soup, ja: 担々麺 | 担担麺 | 坦々麺 | タンタンメン, ko: 탄탄멘 | 탄탄면, th: ทันทันเมน, he: טנטנמן }
   tsukemen:
     like: ramen
     english: dipping ramen
@@ -105,7 +105,7 @@ dishes:
     defining: ramen noodles 230
     usual: okonomiyaki sauce 42, pork 55, cabbage 80, carrot 15, vegetable oil 16, pickled ginger 5
     occasional: bonito flakes, mayonnaise, squid, sesame
-    names: { en: yaki soba | yakisoba noodles, ru: якисоба, th: ยากิโซบะ, zh: 日式炒面, ja: 焼きそば | 焼そば | やきそば | ソース焼きそば, ko: 야끼소바 | 야키소바, pt: yakissoba | yaksoba }
+    names: { en: yaki soba | yakisoba noodles, ru: якисоба, th: ยากิโซบะ, zh: 日式炒面, ja: 焼きそば | 焼そば | やきそば | ソース焼きそば, ko: 야끼소바 | 야키소바, pt: yakissoba | yaksoba, he: יאקיסובה }
   sobameshi:
     like: yakisoba
     english: fried noodles with rice
@@ -127,7 +127,7 @@ dishes:
     defining: udon noodles 260
     usual: pork 55, cabbage 70, onion 28, soy sauce 18, mirin 8, vegetable oil 15, bonito flakes 2
     occasional: oyster sauce, sesame, egg
-    names: { en: yakiudon, zh: 炒乌冬 | 炒乌冬面, ja: 焼きうどん | 焼うどん, ko: 볶음우동 | 야끼우동 }
+    names: { en: yakiudon, zh: 炒乌冬 | 炒乌冬面, ja: 焼きうどん | 焼うどん, ko: 볶음우동 | 야끼우동, he: יאקי אודון }
   udon soup:
     course: main
     method: boiled

@@ -39,7 +39,7 @@ dishes:
     defining: sushi rice 90, nori 1.5
     usual: cucumber 30, soy sauce 5
     occasional: sesame, wasabi
-    names: { en: hosomaki | maki roll | makizushi | maki sushi, pt: hossomaki, ru: маки, uk: макі, ar: ماكي, he: מאקי, ja: 巻き | 巻 | 細巻き | 細巻 | 巻き寿司 | 巻寿司 | 海苔巻き, nl: hoshomaki | hoso maki, pl: maki | hosomaki, cs: maki | hosomaki, th: มากิ | ข้าวห่อสาหร่าย }
+    names: { en: hosomaki | maki roll | makizushi | maki sushi, pt: hossomaki, ru: маки, uk: макі, ar: ماكي, he: מאקי | הוסומאקי, ja: 巻き | 巻 | 細巻き | 細巻 | 巻き寿司 | 巻寿司 | 海苔巻き, nl: hoshomaki | hoso maki, pl: maki | hosomaki, cs: maki | hosomaki, th: มากิ | ข้าวห่อสาหร่าย }
   sushi roll:
     course: main
     generic: true
@@ -48,7 +48,7 @@ dishes:
     defining: sushi rice 140, nori 2
     usual: salmon 45, avocado 25, cucumber 18, sesame 2, soy sauce 8
     occasional: mayonnaise, tobiko, surimi, cream cheese, tenkasu
-    names: { en: uramaki | inside out roll | inside-out | special roll, ru: ролл | роллы, uk: рол | роли, zh: 寿司卷, ja: ロール寿司 | 裏巻き, ko: 스시롤, vi: sushi cuộn | cuộn sushi | insideout | inside out, es: uramaqui, nl: urumaki | ura maki, he: רול | אינסייד אאוט, th: โรล }
+    names: { en: uramaki | inside out roll | inside-out | special roll, ru: ролл | роллы, uk: рол | роли, zh: 寿司卷, ja: ロール寿司 | 裏巻き, ko: 스시롤, vi: sushi cuộn | cuộn sushi | insideout | inside out, es: uramaqui, nl: urumaki | ura maki, he: רול | אינסייד אאוט | אורמאקי | איי או | ספיישל רול, th: โรล }
   futomaki:
     course: main
     pieces: 8
@@ -66,7 +66,7 @@ dishes:
     defining: sushi rice 55, nori 1.5
     usual: salmon 32, cucumber 12, soy sauce 4
     occasional: mayonnaise, sesame, cream cheese
-    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ, he: טמאקי }
+    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ, he: טמאקי | קונוס }
   gunkan:
     course: starter
     generic: true
@@ -76,14 +76,14 @@ dishes:
     defining: sushi rice 38, nori 1
     usual: salmon roe 20, soy sauce 3
     occasional: mayonnaise
-    names: { en: gunkan maki, ru: гункан, zh: 军舰, ja: 軍艦 | 軍艦巻き, pt: dyo | jhow | djow | jyo | joe | jow | joy }
+    names: { en: gunkan maki, ru: гункан, zh: 军舰, ja: 軍艦 | 軍艦巻き, pt: dyo | jhow | djow | jyo | joe | jow | joy, he: גונקן }
   inari sushi:
     course: starter
     pieces: 3
     english: sushi rice in sweet tofu pouches
     defining: sushi rice 105, fried tofu 36
     usual: japanese simmering sauce 18, sesame 1
-    names: { en: inari | inarizushi, ja: いなり | いなり寿司 | 稲荷寿司, ko: 유부초밥 }
+    names: { en: inari | inarizushi, ja: いなり | いなり寿司 | 稲荷寿司, ko: 유부초밥, he: אינארי }
   chirashi:
     course: main
     main: tuna
@@ -163,12 +163,12 @@ dishes:
     defining: sushi rice 150, nori 2, avocado 45
     usual: eel 45, shrimp tempura 45, cucumber 16, eel sauce 15, sesame 2
     occasional: surimi, mayonnaise, tobiko
-    names: { en: caterpillar roll, ru: ролл дракон | дракон, ja: ドラゴンロール, uk: дракон }
+    names: { en: caterpillar roll, ru: ролл дракон | дракон, ja: ドラゴンロール, uk: дракон, he: דרגון רול }
   rainbow roll:
     like: california roll
     defining: tuna 24, salmon 24
     usual: yellowtail 16, shrimp 14
-    names: { ja: レインボーロール }
+    names: { ja: レインボーロール, he: ריינבו רול }
   shrimp tempura roll:
     course: main
     pieces: 8

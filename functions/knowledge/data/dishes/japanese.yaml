@@ -10,7 +10,7 @@ dishes:
     defining: short-grain rice 270
     usual: pork 100, onion 35, japanese simmering sauce 45
     occasional: egg, nori, sesame, mayonnaise
-    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동 }
+    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동, he: דונבורי }
   japanese grill:
     course: main
     method: grilled
@@ -19,7 +19,7 @@ dishes:
     english: grilled dish
     usual: chicken 160, soy sauce 10, mirin 8, vegetable oil 5, daikon 25
     occasional: dashi, butter, sesame, miso
-    names: { en: robata | robatayaki, ja: 焼き | 焼 | 焼き物 | 焼物 | 炭火焼 | 炭火焼き | 炙り焼き | 網焼き | 鶏ちゃん | けいちゃん }
+    names: { en: robata | robatayaki, ja: 焼き | 焼 | 焼き物 | 焼物 | 炭火焼 | 炭火焼き | 炙り焼き | 網焼き | 鶏ちゃん | けいちゃん, he: רובטה }
   salt-grilled fish:
     course: main
     method: grilled
@@ -65,7 +65,7 @@ dishes:
     defining: short-grain rice 200
     usual: chicken 100, teriyaki sauce 20, tamagoyaki 30, pickled vegetables 15, vegetable 60, vegetable oil 8
     occasional: sesame, panko, shrimp, mayonnaise
-    names: { en: bento box, ru: бенто, ja: 弁当 | お弁当 | 幕の内弁当 | お子様ランチ | お子様プレート, ko: 벤또, th: เบนโตะ }
+    names: { en: bento box, ru: бенто, ja: 弁当 | お弁当 | 幕の内弁当 | お子様ランチ | お子様プレート, ko: 벤또, th: เบนโตะ, he: בנטו }
   nabe:
     course: main
     method: boiled
@@ -90,7 +90,7 @@ dishes:
     main: beef
     usual: beef 170, zucchini 55, onion 45, bean sprouts 55, soy sauce 16, vegetable oil 12, butter 10
     occasional: sesame, yum yum sauce, shrimp
-    names: { en: hibachi | teppan, ru: тепаньяки, zh: 铁板烧, ja: 鉄板焼き | 鉄板焼, ko: 철판구이, th: เทปันยากิ | เทปัน, nl: tippan | tipan | ti pan | tie pan }
+    names: { en: hibachi | teppan, ru: тепаньяки, zh: 铁板烧, ja: 鉄板焼き | 鉄板焼, ko: 철판구이, th: เทปันยากิ | เทปัน, nl: tippan | tipan | ti pan | tie pan, he: טפניאקי }
   teriyaki:
     course: main
     method: grilled
@@ -139,7 +139,7 @@ dishes:
     defining: vegetable oil 16
     usual: chicken thigh 160, potato starch 16, wheat flour 7, soy sauce 12, sake 6, ginger 3, garlic 2
     occasional: egg, sesame oil, mayonnaise
-    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage }
+    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage, he: קראגה | קראאגה }
   tonkatsu:
     course: main
     method: deep-fried
@@ -147,7 +147,7 @@ dishes:
     defining: pork loin 140, panko coating 50, vegetable oil 25
     usual: cabbage 60, tonkatsu sauce 25
     occasional: mustard, sesame
-    names: { en: pork katsu, ru: тонкацу, th: ทงคัตสึ, zh: 炸猪排 | 日式猪排 | 炸猪扒 | 日式猪扒, ja: とんかつ | トンカツ | 豚カツ | ロースカツ | ロースかつ | ヒレカツ | ヒレかつ, ko: 돈카츠 | 로스카츠 | 로스까스 | 로스가스 | 히레카츠 | 히레까스 | 돈가츠 | 돈까츠 | 돈게스 }
+    names: { en: pork katsu, ru: тонкацу, th: ทงคัตสึ, zh: 炸猪排 | 日式猪排 | 炸猪扒 | 日式猪扒, ja: とんかつ | トンカツ | 豚カツ | ロースカツ | ロースかつ | ヒレカツ | ヒレかつ, ko: 돈카츠 | 로스카츠 | 로스까스 | 로스가스 | 히레카츠 | 히레까스 | 돈가츠 | 돈까츠 | 돈게스, he: טונקצו }
   katsu:
     course: main
     method: deep-fried
@@ -157,7 +157,7 @@ dishes:
     defining: panko coating 50, vegetable oil 24
     usual: chicken 150, cabbage 50, tonkatsu sauce 25
     occasional: mayonnaise, sesame
-    names: { ja: カツ | かつ | ビフカツ, ko: 까스 | 카츠 | 규카츠 | 규가츠 | 모듬카츠, id: katsu | chiken katsu, th: คัตสึ | คัทสึ }
+    names: { ja: カツ | かつ | ビフカツ, ko: 까스 | 카츠 | 규카츠 | 규가츠 | 모듬카츠, id: katsu | chiken katsu, th: คัตสึ | คัทสึ, he: קאטסו | קצו }
   menchi katsu:
     course: starter
     method: deep-fried
@@ -243,7 +243,7 @@ dishes:
     defining: chicken thigh 105
     usual: yakitori tare 16, leek 15
     occasional: sesame
-    names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치 | 염통꼬치, en: negima, th: ยากิโทริ }
+    names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치 | 염통꼬치, en: negima, th: ยากิโทริ, he: יקיטורי }
   kushiyaki:
     course: starter
     method: grilled
@@ -316,7 +316,7 @@ dishes:
     defining: fatty beef 150, japanese simmering sauce 110
     usual: tofu 80, napa cabbage 80, shirataki 50, leek 40, shiitake 25, egg 50, sugar 8
     occasional: udon noodles
-    names: { ru: сукияки, zh: 寿喜烧 | 寿喜锅, ja: すき焼き | すき焼 | すきやき | すき鍋, ko: 스키야키, th: สุกี้ยากี้ | สุกี้ยากิ }
+    names: { ru: сукияки, zh: 寿喜烧 | 寿喜锅, ja: すき焼き | すき焼 | すきやき | すき鍋, ko: 스키야키, th: สุกี้ยากี้ | สุกี้ยากิ, he: סוקיאקי }
   shabu-shabu:
     course: main
     method: boiled
@@ -385,7 +385,7 @@ dishes:
     defining: pork belly 80
     usual: soy sauce 10, mirin 6, sugar 3, sake 4
     main: pork belly
-    names: { en: chashu pork, ja: チャーシュー | 焼豚 | 叉焼, ko: 차슈, th: ชาชู }
+    names: { en: chashu pork, ja: チャーシュー | 焼豚 | 叉焼, ko: 차슈, th: ชาชู, he: צ'אשו }
   niku dofu:
     course: starter
     method: stewed
@@ -513,7 +513,7 @@ dishes:
     defining: okonomiyaki batter 160, cabbage 130
     usual: pork belly 40, okonomiyaki sauce 35, mayonnaise 18, bonito flakes 2, tenkasu 10, vegetable oil 8
     occasional: dried shrimp, squid
-    names: { ru: окономияки, zh: 大阪烧, ja: お好み焼き | お好み焼 | おこのみやき | ねぎ焼き | ねぎ焼 | モダン | 粉もの | はしまき, ko: 오코노미야키 | 오꼬노미야끼 | 오코노미야끼, vi: bánh xèo nhật | bánh xèo nhật bản, th: โอโคโนมิยากิ | พิซซ่าญี่ปุ่น }
+    names: { ru: окономияки, zh: 大阪烧, ja: お好み焼き | お好み焼 | おこのみやき | ねぎ焼き | ねぎ焼 | モダン | 粉もの | はしまき, ko: 오코노미야키 | 오꼬노미야끼 | 오코노미야끼, vi: bánh xèo nhật | bánh xèo nhật bản, th: โอโคโนมิยากิ | พิซซ่าญี่ปุ่น, he: אוקונומיאקי }
   butatama:
     like: okonomiyaki
     english: pork okonomiyaki
@@ -553,7 +553,7 @@ dishes:
     defining: okonomiyaki batter 130, octopus 35
     usual: okonomiyaki sauce 20, mayonnaise 14, bonito flakes 1.5, tenkasu 6, vegetable oil 8
     occasional: dried shrimp
-    names: { en: octopus balls, ru: такояки, th: ทาโกะยากิ, zh: 章鱼小丸子 | 章鱼烧, ja: たこ焼き | たこ焼 | タコ焼き | たこやき | 明石焼き, ko: 타코야끼 | 타코야키 | 타꼬야끼 | 다코야키, vi: bánh bạch tuộc }
+    names: { en: octopus balls, ru: такояки, th: ทาโกะยากิ, zh: 章鱼小丸子 | 章鱼烧, ja: たこ焼き | たこ焼 | タコ焼き | たこやき | 明石焼き, ko: 타코야끼 | 타코야키 | 타꼬야끼 | 다코야키, vi: bánh bạch tuộc, he: טאקויאקי }
   tonpeiyaki:
     course: starter
     method: pan-fried
@@ -584,7 +584,7 @@ dishes:
     defining: egg 55
     usual: soy sauce 5, mirin 3
     occasional: dashi
-    names: { en: ramen egg | ajitsuke tamago | nitamago, ja: 味玉 | 煮卵 | 煮玉子 | 味付け玉子 | 味付玉子, ko: 맛달걀 | 맛계란 | 아지타마고 }
+    names: { en: ramen egg | ajitsuke tamago | nitamago, ja: 味玉 | 煮卵 | 煮玉子 | 味付け玉子 | 味付玉子, ko: 맛달걀 | 맛계란 | 아지타마고, he: ביצת ראמן | ביצת תה | ביצה מושרית | אג'יטמה }
   agedashi tofu:
     course: starter
     method: deep-fried
@@ -645,7 +645,7 @@ dishes:
     defining: rice vinegar 16
     usual: cucumber 70, wakame 15, sugar 5, soy sauce 3, sesame 1, dashi 8
     occasional: octopus, crab, shrimp
-    names: { ja: 酢の物 | 酢のもの | もずく酢 }
+    names: { ja: 酢の物 | 酢のもの | もずく酢, he: סונומונו }
   kinpira:
     course: side
     method: stir-fried
@@ -752,7 +752,7 @@ dishes:
     defining: short-grain rice 110
     usual: nori 1.5, salt 0.8
     occasional: salmon, bonito flakes, soy sauce, sesame, mayonnaise
-    names: { en: omusubi, ru: онигири, zh: 饭团, ja: おにぎり | おむすび | むすび | めはり寿司, ko: 삼각김밥 | 오니기리, pt: oniguiri, th: โอนิกิริ }
+    names: { en: omusubi, ru: онигири, zh: 饭团, ja: おにぎり | おむすび | むすび | めはり寿司, ko: 삼각김밥 | 오니기리, pt: oniguiri, th: โอนิกิริ, he: אוניגירי | סושי סנדוויץ' | סנדוויץ' סושי }
   yaki onigiri:
     course: snack
     method: grilled

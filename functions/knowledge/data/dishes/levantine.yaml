@@ -7,7 +7,7 @@ dishes:
     defining: chickpea 115, tahini 26
     usual: lemon juice 13, olive oil 12, garlic 2, salt 1.3
     occasional: pine nut
-    names: { en: houmous | hommus | hummous | humous | hoummus | homous | hommos | homos, es: hummus, fr: houmous | hoummous, it: hummus, de: hummus, pt: homus | húmus | pasta de grão de bico, nl: hummus, sv: hummus | kikärtsröra, pl: hummus, cs: hummus, ru: хумус, uk: хумус, bg: хумус, el: χούμους, tr: humus, ar: حمص بالطحينة | حمص, he: חומוס | חומוס משולשת | משולשת, hi: हम्मस, th: ฮัมมูส, zh: 鹰嘴豆泥, ja: フムス, ko: 후무스 }
+    names: { en: houmous | hommus | hummous | humous | hoummus | homous | hommos | homos, es: hummus, fr: houmous | hoummous, it: hummus, de: hummus, pt: homus | húmus | pasta de grão de bico, nl: hummus, sv: hummus | kikärtsröra, pl: hummus, cs: hummus, ru: хумус, uk: хумус, bg: хумус, el: χούμους, tr: humus, ar: حمص بالطحينة | حمص, he: חומוס | חומוס משולשת | משולשת | מחלוטה | חומוס קומפלט, hi: हम्मस, th: ฮัมมูส, zh: 鹰嘴豆泥, ja: フムス, ko: 후무스 }
   hummus with meat:
     like: hummus
     main: lamb
@@ -34,14 +34,14 @@ dishes:
     english: eggplant and tahini dip
     defining: tahini 25
     usual: yogurt 20
-    names: { en: mutabbal | moutabbal | mutabal, ru: мутабаль, tr: mütebbel, ar: متبل | متبل باذنجان }
+    names: { en: mutabbal | moutabbal | mutabal, ru: мутабаль, tr: mütebbel, ar: متبل | متبل باذنجان, he: מותבל }
   muhammara:
     course: starter
     english: red pepper and walnut dip
     defining: roasted red pepper 80, walnut 32
     usual: breadcrumbs 14, pomegranate molasses 9, olive oil 12, salt 0.6
     occasional: tahini
-    names: { en: mouhamara, ru: мухаммара, tr: muhammara | acuka | cevizli biber, ar: محمرة }
+    names: { en: mouhamara, ru: мухаммара, tr: muhammara | acuka | cevizli biber, ar: محمرة, he: מוחמרה }
   falafel:
     course: starter
     method: deep-fried
@@ -68,7 +68,7 @@ dishes:
     defining: tomato 90, cucumber 85
     usual: onion 18, parsley 6, olive oil 11, lemon juice 11, salt 1.2
     occasional: tahini
-    names: { en: israeli salad, ar: سلطة عربية | سلطة بلدي, he: סלט ישראלי | סלט ערבי | סלט קצוץ | סלט ירקות, tr: söğüş | kaşık salata | mevsim salata | mevsim salatası | bostana }
+    names: { en: israeli salad, ar: سلطة عربية | سلطة بلدي, he: סלט ישראלי | סלט ערבי | סלט קצוץ | סלט ירקות | סלט שוק | סלט ירקות קצוץ, tr: söğüş | kaşık salata | mevsim salata | mevsim salatası | bostana }
   shanklish:
     course: starter
     english: aged cheese with tomato and onion
@@ -112,7 +112,7 @@ dishes:
     defining: lamb 105, bulgur 45
     usual: onion 16, olive oil 13, mint 3, salt 1.5
     occasional: pine nut
-    names: { ar: كبة نية | فراكة }
+    names: { ar: كبة نية | فراكة, he: קובה נייה | קובניה }
   kibbeh labanieh:
     course: main
     method: stewed
@@ -141,7 +141,7 @@ dishes:
     defining: pide dough 90
     usual: spinach 70, onion 20, olive oil 10, sumac 1
     occasional: pine nut, walnut, cheese
-    names: { ar: فطاير | فطائر | معجنات, en: kellaj | kallaj }
+    names: { ar: فطاير | فطائر | معجنات, en: kellaj | kallaj, he: פטאייר }
   sfiha:
     course: starter
     method: baked
@@ -186,7 +186,7 @@ dishes:
     defining: chicken breast 190
     usual: yogurt 25, lemon juice 10, vegetable oil 9, toum 25, pita 45, salt 2
     occasional: mustard
-    names: { en: shish taouk | tawook | taouk | shish tawouk | tawouk, fr: chich taouk, ru: шиш таук, ar: شيش طاووق | طاووق | شيش | طاوق }
+    names: { en: shish taouk | tawook | taouk | shish tawouk | tawouk, fr: chich taouk, ru: шиш таук, ar: شيش طاووق | طاووق | شيش | طاوق, he: שיש טאוק }
   kofta:
     course: main
     method: grilled
@@ -195,7 +195,7 @@ dishes:
     english: spiced minced meat skewers
     usual: ground lamb 180, onion 35, parsley 9, baharat 2, salt 2.2, pita 40, tahini sauce 22
     occasional: breadcrumbs, egg, pine nut, yogurt
-    names: { en: kafta | kefta | kofta kebab | kufta, es: kofta, fr: kefta, pt: kafta, ru: кюфта, ar: كفتة | كفته | طرب | كباب حلبي, ja: コフタ, he: קבבונים }
+    names: { en: kafta | kefta | kofta kebab | kufta, es: kofta, fr: kefta, pt: kafta, ru: кюфта, ar: كفتة | كفته | طرب | كباب حلبي, ja: コフタ, he: קבבונים | כופתה טלה | קופתה | קבב חלבי }
   arabic mixed grill:
     course: main
     method: grilled
@@ -208,7 +208,7 @@ dishes:
     generic: true
     usual: hummus 85, moutabal 70, tabbouleh 65, falafel 65, dolma 45, labneh 35, pita 60
     occasional: muhammara, kibbeh
-    names: { en: mezze | meze | mezza | mixed mezze, fr: mezzé, ru: мезе, tr: meze tabağı | karışık meze, ar: مزة | مقبلات مشكلة, he: מזטים | מאזטים | סלטי הבית | סלטי פתיחה, el: μεζέ | μεζεδάκια | πικιλία, de: pikilia | poikilia }
+    names: { en: mezze | meze | mezza | mixed mezze, fr: mezzé, ru: мезе, tr: meze tabağı | karışık meze, ar: مزة | مقبلات مشكلة, he: מזטים | מאזטים | סלטי הבית | סלטי פתיחה | מאזה | סלטים לפתיחה, el: μεζέ | μεζεδάκια | πικιλία, de: pikilia | poikilia }
   mansaf:
     course: main
     method: stewed
@@ -232,7 +232,7 @@ dishes:
     defining: chicken 190, flatbread 105, onion 120, sumac 6
     usual: olive oil 30, pine nut 8, salt 2.4
     occasional: almond, yogurt
-    names: { ar: مسخن }
+    names: { ar: مسخن, he: מוסחן | מסחן }
   mujaddara:
     course: main
     method: stewed
@@ -248,7 +248,7 @@ dishes:
     defining: pita 55, garlic yogurt 160
     usual: chickpea 140, tahini 16, pine nut 8, ghee 12
     occasional: almond
-    names: { en: fattet hummus, ar: فتة | فتة حمص }
+    names: { en: fattet hummus, ar: فتة | فتة حمص, he: פתה }
   shish barak:
     course: main
     method: stewed
@@ -257,7 +257,7 @@ dishes:
     usual: garlic 4, ghee 8, cornstarch 6, pine nut 5, salt 2
     occasional: egg
     main: ground lamb
-    names: { ar: شيش برك | ششبرك | باشا وعساكره | باشا وعساكرو }
+    names: { ar: شيش برك | ششبرك | باشا وعساكره | باشا وعساكرو, he: שישברק | שושברק }
   kousa mahshi:
     course: main
     method: stewed
@@ -327,7 +327,7 @@ dishes:
     defining: red lentil 105
     usual: water 190, onion 24, carrot 18, olive oil 8, cumin 1, salt 2
     occasional: pita, chicken stock, butter
-    names: { ar: شوربة عدس | شوربة العدس }
+    names: { ar: شوربة عدس | شوربة العدس, he: מרק עדשים }
   maamoul:
     course: dessert
     method: baked
@@ -344,7 +344,7 @@ dishes:
     defining: milk 170
     usual: sugar 22, cornstarch 12, rose water 2, pistachio 6
     occasional: almond, coconut, peanut
-    names: { en: mahalabia | mouhalabieh | muhallebi | malabi, tr: muhallebi, ar: مهلبية, he: מלבי, bg: малеби }
+    names: { en: mahalabia | mouhalabieh | muhallebi | malabi, tr: muhallebi, ar: مهلبية, he: מלבי | מהלביה, bg: малеби }
   halawet el jibn:
     course: dessert
     pieces: 4
@@ -360,7 +360,7 @@ dishes:
     defining: wheat flour 36, semolina 10
     usual: ashta 38, walnut 13, sugar 28, water 45, vegetable oil 6
     occasional: pistachio
-    names: { en: atayef | katayef, ar: قطايف | قطايف عصافيري, he: עטאייף }
+    names: { en: atayef | katayef, ar: قطايف | قطايف عصافيري, he: עטאייף | קטאייף }
   znoud el sit:
     course: dessert
     method: deep-fried

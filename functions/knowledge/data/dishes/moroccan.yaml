@@ -37,7 +37,7 @@ dishes:
     english: Marrakech slow-cooked lamb
     defining: lamb shank 240
     usual: preserved lemon 15, garlic 9, ghee 11, olive oil 10, cumin 2
-    names: { en: tangia, ar: طنجية }
+    names: { en: tangia, ar: طنجية, he: טנזיה | טנג'יה }
   moroccan couscous:
     course: main
     method: steamed
@@ -60,7 +60,7 @@ dishes:
     english: sweet and savoury chicken and almond pie
     defining: warka pastry 65, almond 30
     usual: chicken 115, egg 50, onion 50, butter 20, sugar 12, cinnamon 1
-    names: { en: bastilla | b'stilla | bisteeya, fr: pastilla, ar: بسطيلة, es: pastilla marroquí | pastela | pastilla, ru: бастилла }
+    names: { en: bastilla | b'stilla | bisteeya, fr: pastilla, ar: بسطيلة, es: pastilla marroquí | pastela | pastilla, ru: бастилла, he: פסטייה | בסטייה }
   harira:
     course: soup
     method: stewed
@@ -97,7 +97,7 @@ dishes:
     english: cooked eggplant and tomato salad
     defining: eggplant 135, tomato 70
     usual: olive oil 15, garlic 4, cumin 1, salt 1.3
-    names: { fr: zaalouk, ar: زعلوك }
+    names: { fr: zaalouk, ar: زعلوك, he: זעלוק }
   briouat:
     course: starter
     method: deep-fried
@@ -115,7 +115,7 @@ dishes:
     english: Moroccan potato fritters
     defining: potato 140
     usual: egg 24, wheat flour 13, vegetable oil 15, cumin 1, salt 1.4
-    names: { ar: معقودة }
+    names: { ar: معقودة, he: מעקודה }
   msemen:
     course: side
     method: pan-fried
@@ -123,7 +123,7 @@ dishes:
     defining: wheat flour 48, semolina 16
     usual: vegetable oil 10, butter 7, water 36, salt 0.9
     occasional: honey
-    names: { en: rghaif | mhadjeb, ar: مسمن | محاجب }
+    names: { en: rghaif | mhadjeb, ar: مسمن | محاجب, he: מסמן }
   baghrir:
     course: dessert
     method: pan-fried
@@ -140,7 +140,7 @@ dishes:
     defining: wheat flour 30, sesame 10, honey 24
     usual: vegetable oil 11, butter 4, almond 4
     occasional: egg
-    names: { ar: شباكية }
+    names: { ar: شباكية, he: שבקיה }
   gazelle horns:
     course: dessert
     method: baked

@@ -56,7 +56,7 @@ dishes:
     defining: spring roll wrapper 45, vegetable oil 16
     usual: cabbage 50, carrot 20, glass noodles 18, soy sauce 4, sesame oil 1
     occasional: ground pork, egg, oyster sauce, shrimp, shiitake, celery, peanut
-    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll | kroepia, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול | נאמס, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ, id: lumpia | lumpia goreng | lunpia, ms: popia goreng | popia | popiah goreng, zh: 春卷 | 丝娃娃, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
+    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll | kroepia, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול | נאמס | נאם | ספרינג רולס, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ, id: lumpia | lumpia goreng | lunpia, ms: popia goreng | popia | popiah goreng, zh: 春卷 | 丝娃娃, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
   sushi:
     course: main
     generic: true
@@ -117,7 +117,7 @@ dishes:
     defining: tapioca starch 20, shrimp 5, vegetable oil 10
     usual: salt 1, sugar 1
     occasional: wheat flour, egg, fish
-    names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi | nuvole di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง | ข้าวเกรียบ, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy, pl: chipsy krewetkowe | prażynki krewetkowe, ru: креветочные чипсы, bg: чипс от скариди }
+    names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi | nuvole di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง | ข้าวเกรียบ, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy, pl: chipsy krewetkowe | prażynki krewetkowe, ru: креветочные чипсы, bg: чипс от скариди, he: קרופוק }
   coconut rice:
     course: side
     method: steamed

@@ -42,7 +42,7 @@ dishes:
     defining: basmati rice 150, vegetable oil 16
     usual: butter 7, salt 1
     occasional: yogurt, lavash, egg yolk
-    names: { en: tadig | tah dig }
+    names: { en: tadig | tah dig, he: טהדיג }
   ghormeh sabzi:
     course: main
     method: stewed
@@ -50,7 +50,7 @@ dishes:
     english: herb and lamb stew
     defining: parsley 50, lamb 115
     usual: kidney bean 55, leek 40, cilantro 22, fenugreek 2, dried lime 4, vegetable oil 20, water 90, salt 2.4
-    names: { en: gormeh sabzi, ar: قورمه سبزي }
+    names: { en: gormeh sabzi, ar: قورمه سبزي, he: חורש סבזי | גורמה סבזי }
   fesenjan:
     course: main
     method: stewed

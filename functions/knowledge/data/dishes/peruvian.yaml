@@ -24,6 +24,7 @@ dishes:
     english: sliced raw fish in chilli and lime
     usual: white fish 130, lime juice 35, chili 15, vegetable oil 8, corn 22, salt 1.5
     occasional: soy sauce, celery, evaporated milk
+    names: { he: טירדיטו }
 
   leche de tigre:
     course: starter

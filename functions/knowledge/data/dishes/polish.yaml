@@ -11,7 +11,7 @@ dishes:
     defining: pierogi dough 165
     usual: potato 105, quark 45, onion 28, butter 15
     occasional: sour cream, bacon
-    names: { en: pierogies | perogies | pirogi, de: piroggen, pl: pierog | pierogi, ja: ピエロギ }
+    names: { en: pierogies | perogies | pirogi, de: piroggen, pl: pierog | pierogi, ja: ピエロギ, he: פירוגי }
 
   pierogi ruskie:
     like: pierogi
@@ -308,14 +308,14 @@ dishes:
     defining: brioche 75, dark chocolate 16
     usual: sugar 11, butter 7
     occasional: walnut, hazelnut
-    names: { en: babka, he: בבקה | קראנץ }
+    names: { en: babka, he: בבקה | עוגת שמרים | עוגת קראנץ | שמרים שוקולד | קראנץ שוקולד | מאפה שמרים }
 
   kompot:
     course: drink
     english: stewed fruit drink
     defining: fruit 55
     usual: water 220, sugar 20
-    names: { ru: компот | взвар, uk: узвар | компот, bg: компот, tr: komposto | hoşaf | şerbet | şıra, pl: kompot }
+    names: { ru: компот | взвар, uk: узвар | компот, bg: компот, tr: komposto | hoşaf | şerbet | şıra, pl: kompot, he: קומפוט | לפתן }
 
   czernina:
     course: soup

@@ -17,7 +17,7 @@ dishes:
     defining: ground beef 130
     usual: ground pork 65, garlic 6, mustard 24, bread 60
     occasional: ground lamb
-    names: { en: mititei, ru: мититеи }
+    names: { en: mititei, ru: мититеи, he: קבב רומני }
 
   mămăligă cu brânză:
     course: main
@@ -25,7 +25,7 @@ dishes:
     defining: polenta 270, white cheese 75
     usual: sour cream 55
     occasional: egg
-    names: { en: mămăligă | mamaliga | bulz, ru: мамалыга, bg: качамак }
+    names: { en: mămăligă | mamaliga | bulz, ru: мамалыга, bg: качамак, he: ממליגה }
 
   tochitură:
     course: main

@@ -7,7 +7,7 @@ dishes:
     defining: potato 70, mayonnaise 38
     usual: egg 36, bologna 42, carrot 24, pea 24, pickle 24
     occasional: chicken
-    names: { en: russian salad | salată de boeuf | salad olivieh | olivieh | olovieh, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa | szałot, cs: vlašský salát, ru: оливье | столичный салат | салат столичный | столичный | салат зимний | зимний салат | салат мясной | мясной салат | салат московский, uk: олів'є | салат м'ясний | м'ясний салат | салат зимовий, bg: руска салата | оливие | френска салата | датска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası | amerikan salata, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद, zh: 俄国沙拉 | 俄罗斯沙拉 | 俄式沙拉 | 上海色拉 }
+    names: { en: russian salad | salată de boeuf | salad olivieh | olivieh | olovieh, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa | szałot, cs: vlašský salát, ru: оливье | столичный салат | салат столичный | столичный | салат зимний | зимний салат | салат мясной | мясной салат | салат московский, uk: олів'є | салат м'ясний | м'ясний салат | салат зимовий, bg: руска салата | оливие | френска салата | датска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası | amerikan salata, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद, zh: 俄国沙拉 | 俄罗斯沙拉 | 俄式沙拉 | 上海色拉, he: סלט אוליביה | אוליבייה | סלט רוסי }
 
   herring under a fur coat:
     course: salad
@@ -71,7 +71,7 @@ dishes:
     english: sour meat soup
     defining: pickle 36
     usual: beef stock 220, beef 32, kielbasa 32, ham 22, onion 26, tomato paste 13, olive 12, sour cream 20, lemon 8
-    names: { de: soljanka, ru: солянка | солянка сборная, uk: солянка }
+    names: { de: soljanka, ru: солянка | солянка сборная, uk: солянка, he: סוליאנקה }
 
   ukha:
     course: soup
@@ -106,7 +106,7 @@ dishes:
     english: Russian meat dumplings
     defining: pierogi dough 130
     usual: ground pork and beef 115, onion 22, butter 10, sour cream 36
-    names: { pl: pielmieni, ru: пельмени | курзе, uk: пельмені, bg: пелмени, zh: 俄式饺子, ja: ペリメニ, ko: 펠메니 }
+    names: { pl: pielmieni, ru: пельмени | курзе, uk: пельмені, bg: пелмени, zh: 俄式饺子, ja: ペリメニ, ko: 펠메니, he: פלמני }
 
   beef stroganoff:
     course: main
@@ -219,7 +219,7 @@ dishes:
     defining: sweet yeast dough 95
     usual: cabbage 45, egg 14, onion 13, vegetable oil 6
     occasional: ground meat
-    names: { en: piroshki, sv: pirog, ru: пирожок | пирожки | посикунчики, uk: пиріжок | пиріжки | книш | книші, bg: пирожка, el: πιροσκί, ja: ピロシキ, pl: pasztecik | paszteciki | kapuśniaczki, fr: pirojki }
+    names: { en: piroshki, sv: pirog, ru: пирожок | пирожки | посикунчики, uk: пиріжок | пиріжки | книш | книші, bg: пирожка, el: πιροσκί, ja: ピロシキ, pl: pasztecik | paszteciki | kapuśniaczki, fr: pirojki, he: פירושקי | פירוז'קי }
 
   kulebyaka:
     course: main
@@ -237,7 +237,7 @@ dishes:
     defining: wheat flour 58
     usual: ground meat 58, water 32, onion 22, vegetable oil 22, salt 1
     occasional: egg
-    names: { ru: чебурек | чебуреки, uk: чебурек | янтик }
+    names: { ru: чебурек | чебуреки, uk: чебурек | янтик, he: צ'בורק | צ'בורקי }
 
   belyash:
     course: snack
@@ -257,7 +257,7 @@ dishes:
     defining: quark 155
     usual: wheat flour 26, egg 22, sugar 17, vegetable oil 12, sour cream 32
     occasional: jam, raisin
-    names: { ru: сырники | сырник, uk: сирники }
+    names: { ru: сырники | сырник, uk: сирники, he: סירניקי | לביבות גבינה }
 
   tvorog bake:
     course: dessert
@@ -291,7 +291,7 @@ dishes:
     defining: wheat flour 36, honey 15
     usual: sour cream 48, sugar 24, egg 15, butter 12
     occasional: walnut, condensed milk
-    names: { en: honey cake, pl: miodownik, cs: medovník | marlenka, ru: медовик, uk: медовик | медівник, bg: медена торта }
+    names: { en: honey cake, pl: miodownik, cs: medovník | marlenka, ru: медовик, uk: медовик | медівник, bg: медена торта, he: מדוביק | עוגת דבש רוסית }
 
   napoleon cake:
     course: dessert

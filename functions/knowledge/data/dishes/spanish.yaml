@@ -6,14 +6,14 @@ dishes:
     generic: true
     usual: bread 40, serrano ham 22, manchego 25, olive 25, spanish omelette 65, olive oil 8
     occasional: anchovy, shrimp, almond, aioli
-    names: { es: tapas variadas | surtido de tapas, ru: тапас, ja: タパス, ko: 타파스 }
+    names: { es: tapas variadas | surtido de tapas, ru: тапас, ja: タパス, ko: 타파스, he: טאפאס }
 
   spanish omelette:
     course: starter
     method: pan-fried
     defining: egg 100, potato 135
     usual: onion 32, olive oil 24, salt 1
-    names: { en: spanish tortilla | tortilla espanola | potato tortilla | spanish potato tortilla, es: tortilla de patatas | tortilla española | tortilla de patata | tortilla de papas | pincho de tortilla | tortilla | truita | truita de patates, de: spanische tortilla | kartoffeltortilla | kartoffel-gemüse-tortilla, ru: испанская тортилья, zh: 西班牙土豆饼, ja: スパニッシュオムレツ, it: tortilla di patate, nl: spaanse tortilla, bg: картофена тортила | испанска тортила | испански омлет, pt: tortilha espanhola, fr: tortilla espagnole | tortilla de pommes de terre }
+    names: { en: spanish tortilla | tortilla espanola | potato tortilla | spanish potato tortilla, es: tortilla de patatas | tortilla española | tortilla de patata | tortilla de papas | pincho de tortilla | tortilla | truita | truita de patates, de: spanische tortilla | kartoffeltortilla | kartoffel-gemüse-tortilla, ru: испанская тортилья, zh: 西班牙土豆饼, ja: スパニッシュオムレツ, it: tortilla di patate, nl: spaanse tortilla, bg: картофена тортила | испанска тортила | испански омлет, pt: tortilha espanhola, fr: tortilla espagnole | tortilla de pommes de terre, he: טורטייה ספרדית }
 
   patatas bravas:
     course: starter
@@ -21,7 +21,7 @@ dishes:
     english: fried potatoes with spicy sauce
     defining: potato 225
     usual: vegetable oil 24, brava sauce 50, aioli 25
-    names: { es: bravas | papas bravas | patatas a la brava, ja: パタタスブラバス }
+    names: { es: bravas | papas bravas | patatas a la brava, ja: パタタスブラバス, he: פטטס בראבס }
 
   patatas alioli:
     course: starter
@@ -685,14 +685,14 @@ dishes:
     english: Catalan burnt custard
     defining: milk 125, egg yolk 26
     usual: sugar 30, cornstarch 7, cinnamon 0.2
-    names: { es: crema tostada | crema quemada, ja: カタラーナ, ru: крем каталана | каталана }
+    names: { es: crema tostada | crema quemada, ja: カタラーナ, ru: крем каталана | каталана, he: קרמה קטלנה }
 
   basque cheesecake:
     course: dessert
     method: baked
     defining: cream cheese 85, egg 34
     usual: cream 42, sugar 30, wheat flour 3
-    names: { en: burnt cheesecake | san sebastian cheesecake, es: tarta de queso vasca, ru: сан-себастьян, tr: san sebastian, zh: 巴斯克蛋糕 | 巴斯克芝士蛋糕, ja: バスクチーズケーキ, ko: 바스크치즈케이크 }
+    names: { en: burnt cheesecake | san sebastian cheesecake, es: tarta de queso vasca, ru: сан-себастьян, tr: san sebastian, zh: 巴斯克蛋糕 | 巴斯克芝士蛋糕, ja: バスクチーズケーキ, ko: 바스크치즈케이크, he: עוגת גבינה באסקית | באסקית }
 
   tarta de santiago:
     course: dessert
@@ -756,7 +756,7 @@ dishes:
     course: drink
     defining: red wine 160
     usual: orange juice 38, fruit 32, sugar 12, brandy 11, lemon-lime soda 40
-    names: { es: sangría | clericó, ru: сангрия, bg: сангрия, zh: 桑格利亚, ja: サングリア, ko: 상그리아 }
+    names: { es: sangría | clericó, ru: сангрия, bg: сангрия, zh: 桑格利亚, ja: サングリア, ko: 상그리아, he: סנגריה }
 
   tinto de verano:
     course: drink

@@ -22,7 +22,7 @@ dishes:
     defining: potato 210
     usual: butter 20
     occasional: bacon, egg
-    names: { en: rosti | potato rosti, de: röschti | kartoffelrösti | röstinchen | röstitaler | röstiecken, pt: batata suíça | rostie | batata rosti, fr: pommes paillasson | paillasson }
+    names: { en: rosti | potato rosti, de: röschti | kartoffelrösti | röstinchen | röstitaler | röstiecken, pt: batata suíça | rostie | batata rosti, fr: pommes paillasson | paillasson, he: רושטי }
 
   zürcher geschnetzeltes:
     course: main

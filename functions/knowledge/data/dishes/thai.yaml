@@ -8,7 +8,7 @@ dishes:
     main: shrimp
     defining: rice noodles 230, pad thai sauce 50
     usual: egg 50, shrimp 70, pressed tofu 30, peanut 15, bean sprouts 50, garlic chives 10, vegetable oil 25, dried shrimp 3, pickled radish 8
-    names: { en: phad thai | phat thai | padthai | pad tai, ru: пад тай, ar: باد تاي, he: פאד תאי, th: ผัดไทย | ผัดไท, zh: 泰式炒河粉 | 泰式炒粉, ja: パッタイ, ko: 팟타이, uk: пад тай, bg: пад тай, el: παντ τάι, hi: पैड थाई, vi: pad thái }
+    names: { en: phad thai | phat thai | padthai | pad tai, ru: пад тай, ar: باد تاي, he: פאד תאי | פד תאי, th: ผัดไทย | ผัดไท, zh: 泰式炒河粉 | 泰式炒粉, ja: パッタイ, ko: 팟타이, uk: пад тай, bg: пад тай, el: παντ τάι, hi: पैड थाई, vi: pad thái }
   pad see ew:
     course: main
     method: stir-fried
@@ -16,7 +16,7 @@ dishes:
     english: wide rice noodles fried with soy sauce
     defining: rice noodles 250, dark soy sauce 12
     usual: pork 90, egg 50, chinese broccoli 70, thai stir-fry sauce 25, vegetable oil 25, garlic 6
-    names: { en: pad see you | pad si ew | phat si io | pad siew | pad se ew | pad see u | pad see eiw | pad see ewe | pad si io | see ew, th: ผัดซีอิ๊ว | ผัดซีอิ้ว, ko: 팟씨유 }
+    names: { en: pad see you | pad si ew | phat si io | pad siew | pad se ew | pad see u | pad see eiw | pad see ewe | pad si io | see ew, th: ผัดซีอิ๊ว | ผัดซีอิ้ว, ko: 팟씨유, he: פאד סי יו | פאד סיאו }
   drunken noodles:
     course: main
     method: stir-fried
@@ -24,7 +24,7 @@ dishes:
     defining: rice noodles 250, holy basil 8, chili 8
     usual: chicken 100, thai stir-fry sauce 40, bell pepper 35, onion 30, garlic 8, vegetable oil 25
     occasional: egg
-    names: { en: pad kee mao | pad khi mao | pad ki mao | kee mao | kee mow | khi mao | ki mao | pad kee mow | pad ki mow | pad khee mao, th: ผัดขี้เมา | ขี้เมา }
+    names: { en: pad kee mao | pad khi mao | pad ki mao | kee mao | kee mow | khi mao | ki mao | pad kee mow | pad ki mow | pad khee mao, th: ผัดขี้เมา | ขี้เมา, he: פאד קי מאו }
   rad na:
     course: main
     method: stir-fried
@@ -59,7 +59,7 @@ dishes:
     defining: egg noodles 200, coconut milk 180, yellow curry paste 30
     usual: chicken leg 120, chicken stock 150, fish sauce 12, pickled mustard greens 20, shallot 15, vegetable oil 12
     occasional: soy sauce
-    names: { en: kao soi | khao soy | kow soi | kow soy | kao soy, th: ข้าวซอย, ja: カオソーイ }
+    names: { en: kao soi | khao soy | kow soi | kow soy | kao soy, th: ข้าวซอย, ja: カオソーイ, he: קאו סוי }
   boat noodles:
     course: main
     method: boiled
@@ -172,7 +172,7 @@ dishes:
     defining: yellow curry paste 30, coconut milk 220
     usual: chicken 130, potato 80, onion 35, fish sauce 14, palm sugar 8, vegetable oil 6
     occasional: peanut, evaporated milk
-    names: { en: thai yellow curry | gaeng karee | kaeng kari | gaeng garee | gang garee | gang karee | kang karee, es: curry amarillo, fr: curry jaune, it: curry giallo, de: gelbes curry, nl: gele curry | keng karie | keng kari | keng karee, sv: gul curry, pl: żółte curry, cs: žluté kari, ru: жёлтый карри, th: แกงกะหรี่ | แกงกระหรี่, zh: 黄咖喱, ja: イエローカレー }
+    names: { en: thai yellow curry | gaeng karee | kaeng kari | gaeng garee | gang garee | gang karee | kang karee, es: curry amarillo, fr: curry jaune, it: curry giallo, de: gelbes curry, nl: gele curry | keng karie | keng kari | keng karee, sv: gul curry, pl: żółte curry, cs: žluté kari, ru: жёлтый карри, th: แกงกะหรี่ | แกงกระหรี่, zh: 黄咖喱, ja: イエローカレー, he: קארי צהוב }
   massaman curry:
     course: main
     method: stewed
@@ -180,14 +180,14 @@ dishes:
     defining: massaman curry paste 32, coconut milk 210, peanut 18
     usual: beef 130, potato 80, onion 35, fish sauce 14, palm sugar 12, tamarind 6
     occasional: cashew
-    names: { en: massaman | mussaman | masaman | matsaman | gaeng massaman | musaman | massamun, ru: массаман, th: มัสมั่น | แกงมัสมั่น, zh: 玛莎曼咖喱, ja: マッサマンカレー }
+    names: { en: massaman | mussaman | masaman | matsaman | gaeng massaman | musaman | massamun, ru: массаман, th: มัสมั่น | แกงมัสมั่น, zh: 玛莎曼咖喱, ja: マッサマンカレー, he: מסמאן | קארי מסמן }
   panang curry:
     course: main
     method: stewed
     main: chicken
     defining: red curry paste 32, coconut milk 190
     usual: chicken 150, peanut 12, fish sauce 14, palm sugar 10, kaffir lime leaf 1, bell pepper 30
-    names: { en: panang | penang curry | phanaeng | panaeng | paneang, th: พะแนง | แพนง | แกงพะแนง, nl: paneng | penang kai | keng paneng }
+    names: { en: panang | penang curry | phanaeng | panaeng | paneang, th: พะแนง | แพนง | แกงพะแนง, nl: paneng | penang kai | keng paneng, he: פננג }
   jungle curry:
     course: main
     method: stewed
@@ -285,7 +285,7 @@ dishes:
     defining: coconut milk 160, galangal 8
     usual: chicken stock 150, chicken 80, mushroom 45, lemongrass 6, lime juice 14, fish sauce 15
     occasional: thai chili jam
-    names: { en: tom kha gai | tom ka | tom ka gai | tom kha kai | tom kha soup | thai coconut soup, de: tom kha gai, ru: том кха, th: ต้มข่า | ต้มข่าไก่, zh: 椰汁鸡汤, ja: トムカーガイ, ko: 똠카가이 }
+    names: { en: tom kha gai | tom ka | tom ka gai | tom kha kai | tom kha soup | thai coconut soup, de: tom kha gai, ru: том кха, th: ต้มข่า | ต้มข่าไก่, zh: 椰汁鸡汤, ja: トムカーガイ, ko: 똠카가이, he: טום קה | טום קה גאי }
   tom saap:
     course: soup
     method: boiled
@@ -324,7 +324,7 @@ dishes:
     defining: green papaya 150
     usual: thai lime dressing 50, tomato 35, long bean 20, peanut 15, dried shrimp 6
     occasional: fermented fish, crab
-    names: { en: som tum | somtam | papaya salad | green papaya salad, es: ensalada de papaya, fr: salade de papaye verte | salade de papaye, de: papayasalat, ru: сом там, th: ส้มตำ | ส้มตำไทย | ตำไทย | ตำหลวงพระบาง, zh: 青木瓜沙拉 | 青木瓜沙律 | 青木瓜色拉, ja: ソムタム, ko: 쏨땀, vi: gỏi đu đủ thái | gỏi thái | nộm đu đủ thái | nộm thái, ms: somtam | som tam | kerabu betik }
+    names: { en: som tum | somtam | papaya salad | green papaya salad, es: ensalada de papaya, fr: salade de papaye verte | salade de papaye, de: papayasalat, ru: сом там, th: ส้มตำ | ส้มตำไทย | ตำไทย | ตำหลวงพระบาง, zh: 青木瓜沙拉 | 青木瓜沙律 | 青木瓜色拉, ja: ソムタム, ko: 쏨땀, vi: gỏi đu đủ thái | gỏi thái | nộm đu đủ thái | nộm thái, ms: somtam | som tam | kerabu betik, he: סום טאם | סלט פפאיה }
   som tam pu pla ra:
     course: salad
     method: raw
@@ -394,7 +394,7 @@ dishes:
     defining: lime juice 20, mint 6
     usual: ground pork 110, fish sauce 16, rice flour 8, shallot 22, chili flakes 2, scallion 8
     occasional: liver, fermented fish
-    names: { en: laab | laap | larp | lahb | nam sod | yum nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว, ja: ラープ }
+    names: { en: laab | laap | larp | lahb | nam sod | yum nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว, ja: ラープ, he: לאב | לארב }
   nam tok:
     course: salad
     method: grilled
@@ -429,7 +429,7 @@ dishes:
     defining: holy basil 10, chili 8
     usual: ground pork 115, garlic 10, thai stir-fry sauce 32, vegetable oil 15, jasmine rice 200
     occasional: egg, long bean
-    names: { en: pad krapow | pad ka prao | pad gra pow | pad kaprao | kra pao | krapow | gra pow | gaprao | ka pow | basil stir fry | pad kaprow | pad gaprao | pad ka prow | pad graprow | kaprow | kapow | gra prow | ka prow | kra prow | kaprao | kraprao | kra prao | grapao | ga prao | kaphrao | thai basil chicken, th: ผัดกะเพรา | กะเพรา | กระเพรา | ผัดกระเพรา | ข้าวกะเพรา | ข้าวกระเพรา | ข้าวผัดกะเพรา | ข้าวผัดกระเพรา | กะเพราะ | กระเพราะ | กะเพา | กระเพา, zh: 打抛 | 打抛猪, ja: ガパオ | ガパオライス, ko: 팟카파오, cs: phad gra pao | pad gra pao, ms: pad kra praw | pad krapow | pad kapao | pad kaprao | pakapau }
+    names: { en: pad krapow | pad ka prao | pad gra pow | pad kaprao | kra pao | krapow | gra pow | gaprao | ka pow | basil stir fry | pad kaprow | pad gaprao | pad ka prow | pad graprow | kaprow | kapow | gra prow | ka prow | kra prow | kaprao | kraprao | kra prao | grapao | ga prao | kaphrao | thai basil chicken, th: ผัดกะเพรา | กะเพรา | กระเพรา | ผัดกระเพรา | ข้าวกะเพรา | ข้าวกระเพรา | ข้าวผัดกะเพรา | ข้าวผัดกระเพรา | กะเพราะ | กระเพราะ | กะเพา | กระเพา, zh: 打抛 | 打抛猪, ja: ガパオ | ガパオライス, ko: 팟카파오, cs: phad gra pao | pad gra pao, ms: pad kra praw | pad krapow | pad kapao | pad kaprao | pakapau, he: פאד קפאו | פאד קה פאו | פאד קרפאו }
   gai pad med mamuang:
     course: main
     method: stir-fried
@@ -522,7 +522,7 @@ dishes:
     english: Thai fried rice
     defining: jasmine rice 280, vegetable oil 20
     usual: egg 50, chicken 80, onion 25, tomato 25, thai stir-fry sauce 20, cucumber 25
-    names: { en: thai fried rice | kao pad | khao phat | khow pad | kow pad | kaow pad | kao phad, th: ข้าวผัด | ข้าวผัดรถไฟ, ja: カオパット }
+    names: { en: thai fried rice | kao pad | khao phat | khow pad | kow pad | kaow pad | kao phad, th: ข้าวผัด | ข้าวผัดรถไฟ, ja: カオパット, he: קאו פאד }
   pineapple fried rice:
     like: khao pad
     defining: pineapple 80
@@ -846,7 +846,7 @@ dishes:
     method: pan-fried
     defining: wheat flour 60, banana 80
     usual: egg 30, margarine 20, condensed milk 25, sugar 6, water 25
-    names: { en: banana roti, th: โรตีกล้วย | โรตี }
+    names: { en: banana roti, th: โรตีกล้วย | โรตี, he: בננה לוטי | לוטי }
   foi thong:
     course: dessert
     method: boiled

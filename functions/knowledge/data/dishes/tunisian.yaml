@@ -71,7 +71,7 @@ dishes:
     defining: semolina 38, date 24
     usual: honey 17, vegetable oil 13
     occasional: butter, sesame
-    names: { en: makrout | makroudh, ar: مقروض | مقروط }
+    names: { en: makrout | makroudh, ar: مقروض | مقروط, he: מקרוד }
 
   chakhchoukha:
     course: main

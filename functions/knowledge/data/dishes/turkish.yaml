@@ -38,7 +38,7 @@ dishes:
     defining: ground lamb 185
     usual: bell pepper 22, chili flakes 2, salt 2.4, lavash 50, onion 35, tomato 50, bulgur pilaf 85
     occasional: yogurt
-    names: { en: adana, de: adana spieß, ru: адана кебаб, tr: adana | adana kebap | zırh kebabı | haşhaş kebabı | simit kebabı | tepsi kebabı | kağıt kebabı | altı ezmeli, ar: كباب أضنة, bg: адана }
+    names: { en: adana, de: adana spieß, ru: адана кебаб, tr: adana | adana kebap | zırh kebabı | haşhaş kebabı | simit kebabı | tepsi kebabı | kağıt kebabı | altı ezmeli, ar: كباب أضنة, bg: адана, he: אדנה }
   urfa kebab:
     like: adana kebab
     english: mild minced lamb kebab
@@ -170,7 +170,7 @@ dishes:
     english: thin flatbread with spiced mince
     defining: pide dough 95, ground lamb 50
     usual: tomato 35, onion 25, bell pepper 18, parsley 8, red pepper paste 6
-    names: { en: turkish pizza | lahmajoun | lahmajun, fr: lahmacun, de: lahmacun | türkische pizza, nl: lahmacun | turkse pizza, ru: лахмаджун | ламаджо, el: λαχματζούν, tr: lahmacun, bg: лахмаджун, uk: лахмаджун }
+    names: { en: turkish pizza | lahmajoun | lahmajun, fr: lahmacun, de: lahmacun | türkische pizza, nl: lahmacun | turkse pizza, ru: лахмаджун | ламаджо, el: λαχματζούν, tr: lahmacun, bg: лахмаджун, uk: лахмаджун, he: לחמעג'ון | לחמג'ון | לחם בעג'ין }
   pide:
     course: main
     method: baked
@@ -180,7 +180,7 @@ dishes:
     defining: pide dough 190
     usual: ground beef 75, kashkaval 50, tomato 30, bell pepper 20, butter 10
     occasional: egg, sesame
-    names: { de: pide, ru: пиде, tr: pide | etli ekmek | etliekmek | cantık | bafra pidesi | mevlana | kapalı kıymalı | bıçak arası | bıçakarası | trabzon yağlısı, ja: ピデ }
+    names: { de: pide, ru: пиде, tr: pide | etli ekmek | etliekmek | cantık | bafra pidesi | mevlana | kapalı kıymalı | bıçak arası | bıçakarası | trabzon yağlısı, ja: ピデ, he: פידה }
   gozleme:
     course: main
     method: pan-fried
@@ -190,7 +190,7 @@ dishes:
     defining: yufka 130
     usual: white cheese 60, spinach 50, butter 13
     occasional: egg, yogurt
-    names: { de: gözleme, ru: гёзлеме, tr: gözleme, bg: гьозлеме | гюзлеме }
+    names: { de: gözleme, ru: гёзлеме, tr: gözleme, bg: гьозлеме | гюзлеме, he: גוזלמה }
   borek:
     course: snack
     method: baked
@@ -333,7 +333,7 @@ dishes:
     defining: vine leaves 32, rice 100
     usual: onion 28, olive oil 15, lemon juice 7, dill 2, salt 1.5
     occasional: pine nut, raisin, ground lamb, yogurt
-    names: { en: stuffed vine leaves | stuffed grape leaves | warak enab | yalanji | dolmas | warak inab | dolmeh | yabrak, es: hojas de parra rellenas, fr: feuilles de vigne farcies, de: gefüllte weinblätter, pt: charuto de folha de uva | charutinho, bg: лозови сарми | лозови сармички | сармички, tr: yaprak sarma | yaprak sarması | sarma | dolma | lahana sarma, ar: ورق عنب | يالنجي | دولمة | يبرق | ورق دوالي | دوالي, he: עלי גפן ממולאים | עלי גפן | דולמה, ja: ドルマ, el: ντολμαδάκια | κουπέπια | γιαλαντζί | γιαπράκια | σαρμαδάκια }
+    names: { en: stuffed vine leaves | stuffed grape leaves | warak enab | yalanji | dolmas | warak inab | dolmeh | yabrak, es: hojas de parra rellenas, fr: feuilles de vigne farcies, de: gefüllte weinblätter, pt: charuto de folha de uva | charutinho, bg: лозови сарми | лозови сармички | сармички, tr: yaprak sarma | yaprak sarması | sarma | dolma | lahana sarma, ar: ورق عنب | يالنجي | دولمة | يبرق | ورق دوالي | دوالي, he: עלי גפן ממולאים | עלי גפן | דולמה | דולמדס | יפרח | יברק, ja: ドルマ, el: ντολμαδάκια | κουπέπια | γιαλαντζί | γιαπράκια | σαρμαδάκια }
   biber dolmasi:
     course: main
     method: stewed
@@ -447,7 +447,7 @@ dishes:
     defining: tomato 85, bell pepper 28
     usual: onion 22, parsley 6, pomegranate molasses 6, olive oil 8, red pepper paste 6, salt 1
     occasional: walnut
-    names: { en: acili ezme, tr: ezme | acılı ezme | antep ezme | tablacı | tablacı salata }
+    names: { en: acili ezme, tr: ezme | acılı ezme | antep ezme | tablacı | tablacı salata, he: סלט טורקי }
   haydari:
     course: starter
     english: thick yogurt with herbs
@@ -579,7 +579,7 @@ dishes:
     defining: sugar 36, cornstarch 8
     usual: water 8, pistachio 4
     occasional: walnut, hazelnut
-    names: { en: lokum, fr: loukoum, ru: рахат-лукум | лукум, bg: локум, el: λουκούμι, tr: lokum, ar: راحة الحلقوم | ملبن, pl: rachatłukum, uk: рахат-лукум, he: רחת לוקום }
+    names: { en: lokum, fr: loukoum, ru: рахат-лукум | лукум, bg: локум, el: λουκούμι, tr: lokum, ar: راحة الحلقوم | ملبن, pl: rachatłukum, uk: рахат-лукум, he: רחת לוקום | לוקום }
   tulumba:
     course: dessert
     method: deep-fried

@@ -10,7 +10,7 @@ dishes:
     defining: rice 260
     usual: lamb 100, carrot 75, onion 32, vegetable oil 28, cumin 1, garlic 6, salt 3
     occasional: chickpea, raisin, quail egg, sesame oil
-    names: { en: osh | palov, pl: płow, ru: плов | ош, uk: плов, tr: özbek pilavı, zh: 手抓饭 | 抓饭, ja: プロフ, he: אושפלאו | אושפלו | פלוב }
+    names: { en: osh | palov, pl: płow, ru: плов | ош, uk: плов, tr: özbek pilavı, zh: 手抓饭 | 抓饭, ja: プロフ, he: אושפלאו | אושפלו | פלוב | בחש | בכש }
   lagman:
     course: main
     method: stewed
@@ -19,7 +19,7 @@ dishes:
     defining: wheat noodles 220
     usual: beef 85, bell pepper 45, tomato 55, onion 35, daikon 25, beef stock 190, vegetable oil 18, celery 10
     occasional: egg, soy sauce
-    names: { en: laghman, ru: лагман | гуйру лагман | босо лагман | цомян | мампар | ковурма лагман, uk: лагман, ja: ラグマン }
+    names: { en: laghman, ru: лагман | гуйру лагман | босо лагман | цомян | мампар | ковурма лагман, uk: лагман, ja: ラグマン, he: לגמן }
   uzbek manti:
     course: main
     method: steamed
@@ -29,7 +29,7 @@ dishes:
     defining: dumpling wrapper 110
     usual: lamb 110, onion 75, lamb fat 10, sour cream 28, salt 2
     occasional: pumpkin, butter
-    names: { en: manty, ru: манты | буузы | позы | бууза | орама, uk: манти | ханум }
+    names: { en: manty, ru: манты | буузы | позы | бууза | орама, uk: манти | ханум, he: מנטו | מנטי }
   samsa:
     course: snack
     method: baked
@@ -37,7 +37,7 @@ dishes:
     english: baked meat pastry
     defining: wheat flour 55
     usual: lamb 55, onion 40, butter 13, water 26, egg 5, sesame 1, salt 1.4
-    names: { en: somsa, ru: самса | эчпочмак | элеш, uk: самса, zh: 烤包子 }
+    names: { en: somsa, ru: самса | эчпочмак | элеш, uk: самса, zh: 烤包子, he: סמסה | גושגיז'ה }
   shurpa:
     course: soup
     method: stewed
@@ -60,7 +60,7 @@ dishes:
     defining: dumpling wrapper 70, ground beef 60
     usual: beef stock 260, onion 25, sour cream 18, egg 6
     main: ground beef
-    names: { en: dushbara, ru: чучвара | дюшбара }
+    names: { en: dushbara, ru: чучвара | дюшбара, he: דושפרה }
   beshbarmak:
     course: main
     method: boiled

@@ -7,7 +7,7 @@ dishes:
     generic: true
     defining: arepa dough 150
     usual: butter 8, queso fresco 40
-    names: { es: arepas, ja: アレパ }
+    names: { es: arepas, ja: アレパ, he: ארפה }
 
   reina pepiada:
     course: main

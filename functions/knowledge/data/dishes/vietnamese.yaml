@@ -10,7 +10,7 @@ dishes:
     defining: rice noodles 230, pho broth 450
     usual: beef 90, bean sprouts 40, onion 18, thai basil 4, scallion 6, hoisin sauce 10
     occasional: beef tendon, tripe
-    names: { en: pho soup | pho noodle soup, ru: суп фо | фо, th: เฝอ, vi: phở | phở khô, zh: 越南河粉 | 越南粉, ja: フォー, ko: 쌀국수, bg: фо }
+    names: { en: pho soup | pho noodle soup, ru: суп фо | фо, th: เฝอ, vi: phở | phở khô, zh: 越南河粉 | 越南粉, ja: フォー, ko: 쌀국수, bg: фо, he: מרק פו | פו }
   pho bo:
     like: pho
     english: beef pho
@@ -213,7 +213,7 @@ dishes:
     defining: baguette 95
     usual: pork 70, liverwurst 18, mayonnaise 14, pickled carrot and daikon 35, cucumber 22, cilantro 3, soy sauce 4, fish sauce 3
     occasional: butter, egg, sesame
-    names: { en: banh mi sandwich, ru: бань ми, vi: bánh mì | bánh mỳ | bánh mì thịt | bánh mì que | bánh mì pate | bm, zh: 越南法包, ja: バインミー, ko: 반미 }
+    names: { en: banh mi sandwich, ru: бань ми, vi: bánh mì | bánh mỳ | bánh mì thịt | bánh mì que | bánh mì pate | bm, zh: 越南法包, ja: バインミー, ko: 반미, he: באן מי }
   com tam:
     course: main
     method: grilled
@@ -275,7 +275,7 @@ dishes:
     defining: rice paper 22
     usual: shrimp 36, pork 22, rice vermicelli 50, lettuce 25, mint 3, hoisin sauce 20, peanut 8
     occasional: fish sauce
-    names: { en: fresh spring roll | goi cuon | rice paper roll | salad roll | fresh roll | por pia sod | poh pia sod | rice paper wrap | bi cuon, es: rollito vietnamita, fr: rouleau de printemps, de: sommerrolle, sv: sommarrulle, cs: letní závitky, th: ปอเปี๊ยะสด | ก๋วยเตี๋ยวลุยสวน | เปาะเปี๊ยะสด | สลัดโรล, vi: gỏi cuốn | nem cuốn | bì cuốn, zh: 越南春卷, ja: 生春巻き | 生春巻, ko: 월남쌈, nl: verse loempia | rijstvelrolletjes | zomerrol | zomerrollen, pl: letnie sajgonki }
+    names: { en: fresh spring roll | goi cuon | rice paper roll | salad roll | fresh roll | por pia sod | poh pia sod | rice paper wrap | bi cuon, es: rollito vietnamita, fr: rouleau de printemps, de: sommerrolle, sv: sommarrulle, cs: letní závitky, th: ปอเปี๊ยะสด | ก๋วยเตี๋ยวลุยสวน | เปาะเปี๊ยะสด | สลัดโรล, vi: gỏi cuốn | nem cuốn | bì cuốn, zh: 越南春卷, ja: 生春巻き | 生春巻, ko: 월남쌈, nl: verse loempia | rijstvelrolletjes | zomerrol | zomerrollen, pl: letnie sajgonki, he: סאמר רול | רול ויאטנמי }
   cha gio:
     course: starter
     method: deep-fried

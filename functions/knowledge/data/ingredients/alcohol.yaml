@@ -22,7 +22,7 @@ lager:
   is: beer
   usda: 93101000
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
-  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia | cruzcampo | cusqueña | desperados | coronita, fr: bière blonde, it: birra bionda | birra chiara | ichnusa | menabrea | forst | poretti | raffo | birra messina | ceres | tennent's | baladin | bionda media | bionda piccola | chiara media | chiara piccola | bionda alla spina, de: pils | helles | kellerbier | zwickl | export | exportbier | krombacher | augustiner | bitburger | warsteiner | veltins | jever | radeberger | rothaus | tannenzäpfle | hofbräu | löwenbräu | stiegl | gösser | ottakringer | zipfer | feldschlösschen | hasseröder | astra | flensburger | landbier | urtyp | seidl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten | devassa | petra | schin | becks | litrão | glacial | praya | lokal | cristal pilsen | therezópolis | baden baden | michelob | cergal | cerpa | nova schin, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo | żywiec | tyskie | lech | okocim | warka | łomża | książęce | kasztelan | harnaś, cs: ležák | plzeň | radegast | gambrinus | staropramen | budvar | krušovice | svijany | starobrno | litovel | holba | ostravar | braník | bernard | prazdroj | desítka | jedenáctka | dvanáctka | velkopopovický kozel | šnyt, ru: лагер | светлое пиво | жигулёвское | жигули | балтика | хайнекен | туборг | карлсберг | крушовице | будвайзер | стелла артуа | пилснер, uk: лагер | світле пиво | оболонь | чернігівське | пілснер, bg: светла бира | загорка | каменица | шуменско | пиринско | ариана | бургаско | старопрамен | хайнекен | туборг | карлсберг | бекс | стела артоа | амстел, el: λάγκερ | μύθος | φιξ | μάμος | βεργίνα | άμστελ, tr: lager | efes, ar: لاغر | هاينكن | ألمازا, he: לאגר | קרלסברג | היינקן | סטלה ארטואה | פרוני | סן מיגל | בקס | אסאהי | קירין | סאפורו | אסטרייה | קורונה | סטלה, hi: लागर, th: สิงห์ | ลีโอ | ไฮเนเก้น | เบียร์ช้าง, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏 | 百威 | 科罗娜 | 喜力 | 嘉士伯 | 朝日啤酒, ja: ラガー | プレミアムモルツ | プレモル | 金麦 | 一番搾り | 黒ラベル | モルツ | ヱビス | オリオンビール | アサヒ | キリン | サッポロ | スーパードライ | エビス | ハイネケン, ko: 라거 | 카스 | 테라 | 켈리 }
+  names: { en: pilsner | pils | pilsener | helles | märzen | kölsch | heineken | budweiser | corona | stella artois | peroni | carlsberg | asahi | kirin | tsingtao | singha | modelo | dos equis | san miguel | moretti | kingfisher | amstel | tiger beer | cobra beer | chang beer | efes | carling | sapporo beer | estrella damm | estrella galicia | bock beer | brahma | bintang | yuengling | pabst | pbr | miller high life | coors | busch | rolling rock | narragansett | lone star beer | shiner bock | sam adams | samuel adams | tecate | negra modelo | red stripe | labatt | molson | kronenbourg | madri | staropramen | pilsner urquell | budvar | grolsch | tuborg | tennent's | camden hells | birra moretti | festbier | dunkel | doppelbock | schwarzbier | bock | natty boh | presidente beer | michelob | fosters lager, es: cerveza rubia | cruzcampo | cusqueña | desperados | coronita, fr: bière blonde, it: birra bionda | birra chiara | ichnusa | menabrea | forst | poretti | raffo | birra messina | ceres | tennent's | baladin | bionda media | bionda piccola | chiara media | chiara piccola | bionda alla spina, de: pils | helles | kellerbier | zwickl | export | exportbier | krombacher | augustiner | bitburger | warsteiner | veltins | jever | radeberger | rothaus | tannenzäpfle | hofbräu | löwenbräu | stiegl | gösser | ottakringer | zipfer | feldschlösschen | hasseröder | astra | flensburger | landbier | urtyp | seidl, pt: cerveja pilsen | skol | brahma | itaipava | bohemia | eisenbahn | super bock | sagres | spaten | devassa | petra | schin | becks | litrão | glacial | praya | lokal | cristal pilsen | therezópolis | baden baden | michelob | cergal | cerpa | nova schin, nl: pils | pilsje | hertog jan | jupiler | bavaria | fluitje | vaasje, sv: ljus lager, pl: jasne piwo | żywiec | tyskie | lech | okocim | warka | łomża | książęce | kasztelan | harnaś, cs: ležák | plzeň | radegast | gambrinus | staropramen | budvar | krušovice | svijany | starobrno | litovel | holba | ostravar | braník | bernard | prazdroj | desítka | jedenáctka | dvanáctka | velkopopovický kozel | šnyt, ru: лагер | светлое пиво | жигулёвское | жигули | балтика | хайнекен | туборг | карлсберг | крушовице | будвайзер | стелла артуа | пилснер, uk: лагер | світле пиво | оболонь | чернігівське | пілснер, bg: светла бира | загорка | каменица | шуменско | пиринско | ариана | бургаско | старопрамен | хайнекен | туборг | карлсберг | бекс | стела артоа | амстел, el: λάγκερ | μύθος | φιξ | μάμος | βεργίνα | άμστελ, tr: lager | efes, ar: لاغر | هاينكن | ألمازا, he: לאגר | קרלסברג | היינקן | סטלה ארטואה | פרוני | סן מיגל | בקס | אסאהי | קירין | סאפורו | אסטרייה | קורונה | סטלה | פילזנר | בירה בהירה | בירה מהחבית, hi: लागर, th: สิงห์ | ลีโอ | ไฮเนเก้น | เบียร์ช้าง, vi: bia hơi, id: lager, ms: lager, zh: 青岛啤酒 | 纯生 | 原浆 | 勇闯天涯 | 乌苏 | 百威 | 科罗娜 | 喜力 | 嘉士伯 | 朝日啤酒, ja: ラガー | プレミアムモルツ | プレモル | 金麦 | 一番搾り | 黒ラベル | モルツ | ヱビス | オリオンビール | アサヒ | キリン | サッポロ | スーパードライ | エビス | ハイネケン, ko: 라거 | 카스 | 테라 | 켈리 }
 
 light beer:
   is: beer
@@ -35,7 +35,7 @@ ale:
   is: beer
   usda: 93101000
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
-  names: { en: pale ale | ipa | india pale ale | amber ale | brown ale | blonde ale | real ale | tripel | dubbel | neipa | sour beer | lambic | cream ale | nut brown ale | saison beer | hazy ipa | dipa | double ipa | west coast ipa | session ipa | apa | esb | best bitter | golden ale | red ale | scotch ale | barleywine | saison | gose | berliner weisse | gueuze | quadrupel | trappist | farmhouse ale | cask ale | sierra nevada | lagunitas | fat tire | dogfish head | goose island | brewdog | punk ipa | doom bar | london pride | old speckled hen | abbot ale | ruddles | john smith's | newcastle brown | smithwick's | bass ale | boddingtons | neck oil | leffe | duvel | chimay | two hearted | voodoo ranger | pint of bitter, de: altbier, ru: эль, zh: 精酿, ja: エール | クラフトビール, ko: 에일, es: cerveza tostada, fr: grimbergen | affligem | chouffe | karmeliet | duvel | jenlain | pelforth | goudale | kwak | orval | bière ambrée | bière rousse | bière d'abbaye | coreff | pietra }
+  names: { en: pale ale | ipa | india pale ale | amber ale | brown ale | blonde ale | real ale | tripel | dubbel | neipa | sour beer | lambic | cream ale | nut brown ale | saison beer | hazy ipa | dipa | double ipa | west coast ipa | session ipa | apa | esb | best bitter | golden ale | red ale | scotch ale | barleywine | saison | gose | berliner weisse | gueuze | quadrupel | trappist | farmhouse ale | cask ale | sierra nevada | lagunitas | fat tire | dogfish head | goose island | brewdog | punk ipa | doom bar | london pride | old speckled hen | abbot ale | ruddles | john smith's | newcastle brown | smithwick's | bass ale | boddingtons | neck oil | leffe | duvel | chimay | two hearted | voodoo ranger | pint of bitter, de: altbier, ru: эль, zh: 精酿, ja: エール | クラフトビール, ko: 에일, es: cerveza tostada, fr: grimbergen | affligem | chouffe | karmeliet | duvel | jenlain | pelforth | goudale | kwak | orval | bière ambrée | bière rousse | bière d'abbaye | coreff | pietra, he: אייל | פייל אייל | בירת בוטיק }
 
 stout:
   is: beer
@@ -43,7 +43,7 @@ stout:
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   sometimes: [dairy]
-  names: { en: guinness | porter | dark beer | imperial stout | oatmeal stout | murphy's stout | dry stout, es: cerveza negra, de: schwarzbier | dunkelbier, cs: černé pivo, ru: тёмное пиво | стаут | гиннесс | портер, zh: 黑啤, ja: 黒ビール, ko: 흑맥주, bg: гинес | стаут, uk: стаут | портер, he: גינס | מרפיס, pt: caracu | xingu }
+  names: { en: guinness | porter | dark beer | imperial stout | oatmeal stout | murphy's stout | dry stout, es: cerveza negra, de: schwarzbier | dunkelbier, cs: černé pivo, ru: тёмное пиво | стаут | гиннесс | портер, zh: 黑啤, ja: 黒ビール, ko: 흑맥주, bg: гинес | стаут, uk: стаут | портер, he: גינס | מרפיס | סטאוט | בירה כהה, pt: caracu | xingu }
 
 wheat beer:
   is: beer
@@ -51,7 +51,7 @@ wheat beer:
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   serving: 500
-  names: { en: hefeweizen | weissbier | weizen | witbier | white beer | hoegaarden | blue moon | erdinger | paulaner | allagash white | shock top | hefe | belgian white | wheat ale | weiss | oberon | franziskaner | weihenstephaner, fr: bière blanche, de: weißbier | weizenbier | hefeweizen | hefeweißbier | kristall | kristallweizen | franziskaner | maisel's | schneider weisse | weihenstephaner | schöfferhofer, nl: witbier, ru: пшеничное пиво | хугарден, zh: 白啤 | 福佳白, ja: ヴァイツェン, ko: 밀맥주 | 바이젠, bg: вайс бира, cs: pšeničné pivo, pl: piwo pszeniczne, uk: пшеничне пиво, he: ויינשטפן | פאולנר | הוגרדן }
+  names: { en: hefeweizen | weissbier | weizen | witbier | white beer | hoegaarden | blue moon | erdinger | paulaner | allagash white | shock top | hefe | belgian white | wheat ale | weiss | oberon | franziskaner | weihenstephaner, fr: bière blanche, de: weißbier | weizenbier | hefeweizen | hefeweißbier | kristall | kristallweizen | franziskaner | maisel's | schneider weisse | weihenstephaner | schöfferhofer, nl: witbier, ru: пшеничное пиво | хугарден, zh: 白啤 | 福佳白, ja: ヴァイツェン, ko: 밀맥주 | 바이젠, bg: вайс бира, cs: pšeničné pivo, pl: piwo pszeniczne, uk: пшеничне пиво, he: ויינשטפן | פאולנר | הוגרדן | בירת חיטה }
 
 non-alcoholic beer:
   is: barley
@@ -100,13 +100,13 @@ red wine:
   is: wine
   usda: 173190
   per100g: { kcal: 85, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0.6, sodium: 4, alcohol: 10.6 }
-  names: { en: house red | vino rosso | vin rouge | vino tinto | bordeaux | claret | burgundy | beaujolais | côtes du rhône | grenache | garnacha | gamay | cabernet franc | carmenere | pinotage | saperavi | mavrud | zweigelt | dornfelder | cab franc | meritage | super tuscan | nero d'avola | aglianico | dolcetto | etna rosso | nerello | mourvèdre | monastrell | cinsault | carignan | petit verdot | tannat | priorat | châteauneuf-du-pape | gigondas | pomerol | saint-émilion | margaux | pauillac | médoc | morgon | fleurie | chinon | blaufränkisch | xinomavro | agiorgitiko | red blend | zin | mencia | touriga, es: vino tinto | tinto, fr: vin rouge | brouilly | saumur | saumur-champigny | bourgueil | saint-nicolas-de-bourgueil | fleurie | juliénas | chiroubles | moulin-à-vent | pomerol | pauillac | margaux | saint-estèphe | pessac-léognan | gigondas | vacqueyras | crozes-hermitage | saint-joseph | côte-rôtie | corbières | minervois | faugères | fitou | pic saint-loup | madiran | cahors | buzet | gaillac | bergerac | pommard | mercurey | givry | gevrey-chambertin | irouléguy | mondeuse | côtes de bourg | côtes de blaye, it: vino rosso | nero d'avola | aglianico | dolcetto | cannonau | negroamaro | sagrantino | bonarda | gutturnio | lagrein | teroldego | refosco | cesanese | marzemino | raboso | croatina | grignolino | freisa | ruchè | taurasi | piedirosso | gaglioppo | cirò | nerello mascalese | frappato | susumaniello | nero di troia | salice salentino | bolgheri | lacrima di morro | rosso piceno | rosso conero | carignano | sforzato | rossese | schioppettino | ciliegiolo, de: rotwein | trollinger | lemberger | blaufränkisch | naoussa | nemea | agiorgitiko | xinomavro | portugieser | st. laurent | vernatsch | dôle | lagrein | magdalener | schwarzriesling | regent | domina | blauburger | gamaret | kalterersee, pt: vinho tinto | trincadeira | aragonez | castelão | alicante bouschet | tannat | carménère | tinta roriz, nl: rode wijn, sv: rödvin | rött vin | rödvins, pl: czerwone wino, cs: červené víno | frankovka | svatovavřinecké | modrý portugal | zweigeltrebe, ru: красное вино | саперави | киндзмараули | хванчкара | мукузани | кьянти, uk: червоне вино | сапераві | кіндзмараулі, bg: червено вино | мавруд, el: κόκκινο κρασί | αγιωργίτικο | ξινόμαυρο, tr: kırmızı şarap | öküzgözü | boğazkere | kalecik karası, ar: نبيذ أحمر, he: יין אדום | קיאנטי | ריוחה | פרימיטיבו, hi: रेड वाइन, th: ไวน์แดง, vi: vang đỏ, id: anggur merah, ms: wain merah, zh: 红酒 | 红葡萄酒 | 干红, ja: 赤ワイン | キャンティ, ko: 레드와인 }
+  names: { en: house red | vino rosso | vin rouge | vino tinto | bordeaux | claret | burgundy | beaujolais | côtes du rhône | grenache | garnacha | gamay | cabernet franc | carmenere | pinotage | saperavi | mavrud | zweigelt | dornfelder | cab franc | meritage | super tuscan | nero d'avola | aglianico | dolcetto | etna rosso | nerello | mourvèdre | monastrell | cinsault | carignan | petit verdot | tannat | priorat | châteauneuf-du-pape | gigondas | pomerol | saint-émilion | margaux | pauillac | médoc | morgon | fleurie | chinon | blaufränkisch | xinomavro | agiorgitiko | red blend | zin | mencia | touriga, es: vino tinto | tinto, fr: vin rouge | brouilly | saumur | saumur-champigny | bourgueil | saint-nicolas-de-bourgueil | fleurie | juliénas | chiroubles | moulin-à-vent | pomerol | pauillac | margaux | saint-estèphe | pessac-léognan | gigondas | vacqueyras | crozes-hermitage | saint-joseph | côte-rôtie | corbières | minervois | faugères | fitou | pic saint-loup | madiran | cahors | buzet | gaillac | bergerac | pommard | mercurey | givry | gevrey-chambertin | irouléguy | mondeuse | côtes de bourg | côtes de blaye, it: vino rosso | nero d'avola | aglianico | dolcetto | cannonau | negroamaro | sagrantino | bonarda | gutturnio | lagrein | teroldego | refosco | cesanese | marzemino | raboso | croatina | grignolino | freisa | ruchè | taurasi | piedirosso | gaglioppo | cirò | nerello mascalese | frappato | susumaniello | nero di troia | salice salentino | bolgheri | lacrima di morro | rosso piceno | rosso conero | carignano | sforzato | rossese | schioppettino | ciliegiolo, de: rotwein | trollinger | lemberger | blaufränkisch | naoussa | nemea | agiorgitiko | xinomavro | portugieser | st. laurent | vernatsch | dôle | lagrein | magdalener | schwarzriesling | regent | domina | blauburger | gamaret | kalterersee, pt: vinho tinto | trincadeira | aragonez | castelão | alicante bouschet | tannat | carménère | tinta roriz, nl: rode wijn, sv: rödvin | rött vin | rödvins, pl: czerwone wino, cs: červené víno | frankovka | svatovavřinecké | modrý portugal | zweigeltrebe, ru: красное вино | саперави | киндзмараули | хванчкара | мукузани | кьянти, uk: червоне вино | сапераві | кіндзмараулі, bg: червено вино | мавруд, el: κόκκινο κρασί | αγιωργίτικο | ξινόμαυρο, tr: kırmızı şarap | öküzgözü | boğazkere | kalecik karası, ar: نبيذ أحمر, he: יין אדום | קיאנטי | ריוחה | פרימיטיבו | קריניאן | פטי סירה | גרנאש | מונטפולצ'יאנו | בורדו, hi: रेड वाइन, th: ไวน์แดง, vi: vang đỏ, id: anggur merah, ms: wain merah, zh: 红酒 | 红葡萄酒 | 干红, ja: 赤ワイン | キャンティ, ko: 레드와인 }
 
 white wine:
   is: wine
   usda: 174837
   per100g: { kcal: 82, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 10.2 }
-  names: { en: house white | vino bianco | vin blanc | chenin blanc | albariño | verdejo | viognier | grüner veltliner | gewürztraminer | vermentino | soave | gavi | vinho verde | muscadet | picpoul | semillon | pinot blanc | retsina | assyrtiko | verdicchio | falanghina | torrontés | meursault | montrachet | pouilly-fuissé | vouvray | mâcon | aligoté | arneis | fiano | greco di tufo | grillo | trebbiano | frascati | orvieto | godello | txakoli | marsanne | roussanne | furmint | moschofilero | sauv blanc | sauv | chenin | gruner | liebfraumilch | chard wine, es: vino blanco, fr: vin blanc | pouilly-fumé | pouilly-fuissé | meursault | mâcon | saint-véran | quincy | menetou-salon | vouvray | savennières | entre-deux-mers | picpoul | apremont | roussette de savoie | sylvaner | edelzwicker | chenin | savagnin | condrieu | tariquet | gros plant | côtes de gascogne | chasselas | fendant, it: vino bianco | lugana | greco di tufo | pecorino doc | trebbiano | ribolla gialla | custoza | garganega | insolia | inzolia | catarratto | carricante | grechetto | frascati | vernaccia | pigato | erbaluce | timorasso | albana | kerner | sylvaner | nosiola | malvasia | coda di volpe | biancolella | asprinio, de: weißwein | silvaner | weißburgunder | müller-thurgau | veltliner | federweißer | sturm | bacchus | scheurebe | gutedel | fendant | chasselas | traminer | kerner | rivaner | elbling | welschriesling | muskateller | gemischter satz | morillon | heida | arvine | féchy | epesses | assyrtiko | moschofilero | malagousia, pt: vinho branco | alvarinho | arinto | encruzado | antão vaz, nl: witte wijn, sv: vitt vin | vitvin | vitvins, pl: białe wino, cs: bílé víno | veltlínské | sylvánské | tramín | pálava | veltlín | müller thurgau, ru: белое вино | цинандали | ркацители, uk: біле вино, bg: бяло вино | траминер | мискет | димят, el: λευκό κρασί | ρετσίνα | ασύρτικο | μοσχοφίλερο | μαλαγουζιά | ροδίτης | σαββατιανό | μαλαματίνα, tr: beyaz şarap | narince | sultaniye, ar: نبيذ أبيض, he: יין לבן | גוורצטרמינר | שבלי, hi: व्हाइट वाइन, th: ไวน์ขาว, vi: vang trắng, id: anggur putih, ms: wain putih, zh: 白葡萄酒 | 干白, ja: 白ワイン, ko: 화이트와인 }
+  names: { en: house white | vino bianco | vin blanc | chenin blanc | albariño | verdejo | viognier | grüner veltliner | gewürztraminer | vermentino | soave | gavi | vinho verde | muscadet | picpoul | semillon | pinot blanc | retsina | assyrtiko | verdicchio | falanghina | torrontés | meursault | montrachet | pouilly-fuissé | vouvray | mâcon | aligoté | arneis | fiano | greco di tufo | grillo | trebbiano | frascati | orvieto | godello | txakoli | marsanne | roussanne | furmint | moschofilero | sauv blanc | sauv | chenin | gruner | liebfraumilch | chard wine, es: vino blanco, fr: vin blanc | pouilly-fumé | pouilly-fuissé | meursault | mâcon | saint-véran | quincy | menetou-salon | vouvray | savennières | entre-deux-mers | picpoul | apremont | roussette de savoie | sylvaner | edelzwicker | chenin | savagnin | condrieu | tariquet | gros plant | côtes de gascogne | chasselas | fendant, it: vino bianco | lugana | greco di tufo | pecorino doc | trebbiano | ribolla gialla | custoza | garganega | insolia | inzolia | catarratto | carricante | grechetto | frascati | vernaccia | pigato | erbaluce | timorasso | albana | kerner | sylvaner | nosiola | malvasia | coda di volpe | biancolella | asprinio, de: weißwein | silvaner | weißburgunder | müller-thurgau | veltliner | federweißer | sturm | bacchus | scheurebe | gutedel | fendant | chasselas | traminer | kerner | rivaner | elbling | welschriesling | muskateller | gemischter satz | morillon | heida | arvine | féchy | epesses | assyrtiko | moschofilero | malagousia, pt: vinho branco | alvarinho | arinto | encruzado | antão vaz, nl: witte wijn, sv: vitt vin | vitvin | vitvins, pl: białe wino, cs: bílé víno | veltlínské | sylvánské | tramín | pálava | veltlín | müller thurgau, ru: белое вино | цинандали | ркацители, uk: біле вино, bg: бяло вино | траминер | мискет | димят, el: λευκό κρασί | ρετσίνα | ασύρτικο | μοσχοφίλερο | μαλαγουζιά | ροδίτης | σαββατιανό | μαλαματίνα, tr: beyaz şarap | narince | sultaniye, ar: نبيذ أبيض, he: יין לבן | גוורצטרמינר | שבלי | שנין בלאן | ויונייה | סנסר | גוורץ, hi: व्हाइट वाइन, th: ไวน์ขาว, vi: vang trắng, id: anggur putih, ms: wain putih, zh: 白葡萄酒 | 干白, ja: 白ワイン, ko: 화이트와인 }
 
 rosé wine:
   is: wine
@@ -169,13 +169,13 @@ tempranillo:
   usda: 173190
   nearest: true
   per100g: { kcal: 85, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0.6, sodium: 4, alcohol: 10.6 }
-  names: { en: rioja | ribera del duero | crianza }
+  names: { en: rioja | ribera del duero | crianza, he: טמפרניו }
 
 sangiovese:
   is: red wine
   usda: 174839
   per100g: { kcal: 86, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 10.7 }
-  names: { en: chianti | brunello | montepulciano }
+  names: { en: chianti | brunello | montepulciano, he: סנג'ובזה }
 
 nebbiolo:
   is: red wine
@@ -230,7 +230,7 @@ moscato:
   is: white wine
   usda: 174849
   per100g: { kcal: 82, protein: 0.1, carb: 5.2, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 8.7 }
-  names: { en: moscatel | muscat | moscato d'asti }
+  names: { en: moscatel | muscat | moscato d'asti, he: מוסקטו }
 
 dessert wine:
   is: wine
@@ -238,13 +238,13 @@ dessert wine:
   per100g: { kcal: 160, protein: 0.2, carb: 13.7, fat: 0, fibre: 0, sugar: 7.8, sodium: 9, alcohol: 15.3 }
   tags: [fodmap]
   serving: 75
-  names: { en: sweet wine | sauternes | vin santo | ice wine | tokaji | passito | fortified wine, es: vino dulce, it: passito | vin santo | zibibbo | recioto | sciacchetrà | picolit | ramandolo | malvasia delle lipari | aleatico, de: süßwein | eiswein | mavrodaphne | samos | beerenauslese | trockenbeerenauslese, fr: banyuls | pineau | floc | floc de gascogne | pommeau | monbazillac | jurançon | coteaux du layon | loupiac | maury | rivesaltes | macvin | ratafia | vendanges tardives | beaumes-de-venise | pacherenc | vin de paille }
+  names: { en: sweet wine | sauternes | vin santo | ice wine | tokaji | passito | fortified wine, es: vino dulce, it: passito | vin santo | zibibbo | recioto | sciacchetrà | picolit | ramandolo | malvasia delle lipari | aleatico, de: süßwein | eiswein | mavrodaphne | samos | beerenauslese | trockenbeerenauslese, fr: banyuls | pineau | floc | floc de gascogne | pommeau | monbazillac | jurançon | coteaux du layon | loupiac | maury | rivesaltes | macvin | ratafia | vendanges tardives | beaumes-de-venise | pacherenc | vin de paille, he: יין קינוח }
 
 port:
   is: dessert wine
   usda: 93402000
   per100g: { kcal: 160, protein: 0.2, carb: 13.7, fat: 0, fibre: 0, sugar: 7.8, sodium: 9, alcohol: 15.3 }
-  names: { en: port wine | tawny port | ruby port, es: oporto, fr: porto, de: portwein, pt: vinho do porto, ru: портвейн, cs: portské, bg: порто }
+  names: { en: port wine | tawny port | ruby port, es: oporto, fr: porto, de: portwein, pt: vinho do porto, ru: портвейн, cs: portské, bg: порто, he: פורט | יין פורט }
 
 sherry:
   is: wine
@@ -258,7 +258,7 @@ marsala:
   usda: 93402000
   nearest: true
   per100g: { kcal: 160, protein: 0.2, carb: 13.7, fat: 0, fibre: 0, sugar: 7.8, sodium: 9, alcohol: 15.3 }
-  names: { en: marsala wine }
+  names: { en: marsala wine, he: מרסלה }
 
 madeira:
   is: dessert wine
@@ -291,7 +291,7 @@ plum wine:
   sometimes: [sulphites]
   tags: [sugar]
   serving: 90
-  names: { en: umeshu | maesilju | fruit wine | bokbunja, de: pflaumenwein, ru: сливовое вино, zh: 梅酒 | 梅子酒, ja: 梅酒 | 杏露酒 | 果実酒, ko: 매실주 | 복분자주 | 매화수 | 설중매 | 복분자술 }
+  names: { en: umeshu | maesilju | fruit wine | bokbunja, de: pflaumenwein, ru: сливовое вино, zh: 梅酒 | 梅子酒, ja: 梅酒 | 杏露酒 | 果実酒, ko: 매실주 | 복분자주 | 매화수 | 설중매 | 복분자술, he: יין שזיפים | אומשו }
 
 makgeolli:
   is: alcohol
@@ -365,7 +365,7 @@ bourbon:
   is: whiskey
   usda: 93502000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: jack daniel's | jim beam | maker's mark | wild turkey | buffalo trace | tennessee whiskey | bulleit | woodford | woodford reserve | knob creek | four roses | old forester | evan williams | elijah craig | basil hayden | angel's envy | blanton's | eagle rare | jack daniels | makers mark, ru: бурбон, zh: 波本, ja: バーボン | ジムビーム, tr: burbon }
+  names: { en: jack daniel's | jim beam | maker's mark | wild turkey | buffalo trace | tennessee whiskey | bulleit | woodford | woodford reserve | knob creek | four roses | old forester | evan williams | elijah craig | basil hayden | angel's envy | blanton's | eagle rare | jack daniels | makers mark, ru: бурбон, zh: 波本, ja: バーボン | ジムビーム, tr: burbon, he: ברבן | בורבון }
 
 brandy:
   is: spirits
@@ -378,7 +378,7 @@ grappa:
   usda: 93501000
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: orujo | tsipouro | chacha | tsikoudia, ru: чача | граппа, el: τσίπουρο | τσικουδιά | ρακόμελο, ja: グラッパ, pt: bagaço | bagaceira }
+  names: { en: orujo | tsipouro | chacha | tsikoudia, ru: чача | граппа, el: τσίπουρο | τσικουδιά | ρακόμελο, ja: グラッパ, pt: bagaço | bagaceira, he: גראפה }
 
 pisco:
   is: brandy
@@ -412,13 +412,13 @@ orange liqueur:
   is: liqueur
   usda: 93201000
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
-  names: { en: triple sec | cointreau | grand marnier | curaçao | blue curaçao, ru: куантро | трипл сек, ja: コアントロー, he: קואנטרו }
+  names: { en: triple sec | cointreau | grand marnier | curaçao | blue curaçao, ru: куантро | трипл сек, ja: コアントロー, he: קואנטרו | טריפל סק }
 
 coffee liqueur:
   is: liqueur
   usda: 93202000
   per100g: { kcal: 336, protein: 0.1, carb: 46.8, fat: 0.3, fibre: 0, sugar: 38.3, sodium: 8, alcohol: 21.7 }
-  names: { en: kahlúa | tia maria, ru: калуа, ja: カルーア, ko: 깔루아 }
+  names: { en: kahlúa | tia maria, ru: калуа, ja: カルーア, ko: 깔루아, he: ליקר קפה }
 
 irish cream:
   is: liqueur
@@ -489,7 +489,7 @@ limoncello:
   usda: 93201000
   nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
-  names: { en: lemon liqueur, ru: лимончелло }
+  names: { en: lemon liqueur, ru: лимончелло, he: לימונצ'לו }
 
 aperol:
   is: liqueur
@@ -497,14 +497,14 @@ aperol:
   nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   serving: 60
-  names: { ru: апероль, uk: апероль }
+  names: { ru: апероль, uk: апероль, he: אפרול }
 
 campari:
   is: liqueur
   usda: 93201000
   nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
-  names: { ru: кампари, ja: カンパリ }
+  names: { ru: кампари, ja: カンパリ, he: קמפרי }
 
 amaro:
   is: liqueur

@@ -26,7 +26,7 @@ soup base:
   sometimes: [gluten, dairy, celery]
   role: seasoning
   serving: 2
-  names: { ko: 라면스프 }
+  names: { ko: 라면스프, he: אבקת מרק }
 
 hard pretzels:
   is: wheat
@@ -35,7 +35,7 @@ hard pretzels:
   sometimes: [soy]
   role: topping
   serving: 25
-  names: { en: pretzel pieces | crushed pretzels | pretzel crumbs | pretzel crisps | pretzel chips | pretzel crust | pretzel crumble, bg: солети, pl: słone paluszki }
+  names: { en: pretzel pieces | crushed pretzels | pretzel crumbs | pretzel crisps | pretzel chips | pretzel crust | pretzel crumble, bg: солети, pl: słone paluszki, he: בייגלה מלוח | שברי בייגלה }
 
 multigrain chips:
   is: wheat

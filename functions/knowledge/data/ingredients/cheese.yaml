@@ -6,7 +6,7 @@ cheese:
   per100g: { kcal: 381, protein: 20.7, carb: 4.3, fat: 31.3, fibre: 0, sugar: 2.1, sodium: 964 }
   role: topping
   serving: 35
-  names: { en: cheesy | cheezy | cheese blend | mixed cheese | grated cheese | shredded cheese | melted cheese | hard cheese | soft cheese | three cheese | four cheese | formaggio | formaggi | fromage | cheez | queso blend | kaas | peynir | tyri | cheese crumbles | washed rind cheese | farmhouse cheese | pleasant ridge | rogue river | mt tam | red hawk | harbison | winnimere | moses sleeper | willoughby | alpha tolman | tarentaise | ewephoria | midnight moon | bellavitano | sarvecchio | dry jack | teleme | kunik | green hill cheese | grayson cheese | thomasville tomme | berkswell | spenwood | old winchester | stinking bishop | wigmore | winslade | gubbeen | durrus | coolea | ardrahan | crowdie | caboc | sage derby | cornish kern | kirkham's | ubriaco | sottocenere | crucolo | pecorino di fossa | fiore sardo | moliterno | bitto | raschera | casera | la tur | brunet | bel paese | primo sale | tomino | formaggio di fossa | pecorino toscano | langres | saint-félicien | explorateur | fromager d'affinois | d'affinois | salers | laguiole | petit basque | roncal | torta del casar | ibores | san simon | arzúa | sao jorge | serra da estrela | azeitao | challerhocker | hoch ybrig | prima donna | parrano | leyden | gjetost | brunost | juustoleipa | hoop cheese | menonita | queso blanco | queso frito | queso de freir | queso duro | queso seco | babybel | laughing cow | dairylea | cheez wiz | chz | chs | chse | cheeze | three cheeses | five cheese | six cheese | triple creme | double creme | bloomy rind | rind cheese | jasper hill | cowgirl creamery | cypress grove | neal's yard | parmigiana cheese | asiago fresco | mutz | mootz | moz | mozza | mozzarella pearls | queso chihuahua | quark cheese, es: queso | quesos | quesito | tetilla | mahón | zamorano | afuega'l pitu | torta de la serena | semicurado | cebreiro | peñamellera | casín | paipa | cuartirolo | tybo | pategrás | chanco | queso mantecoso | mantecoso | paria | queso sardo | sardo | chihuahua | formatge | queixo | gazta | queso de bola, fr: fromage | fromages | fromagère | frometon | fromgi | tome | curé nantais | saint-paulin | herve | soumaintrain | bethmale | gaperon | vieux lille | persillé de tignes | mont des cats | boulette d'avesnes | pavé d'auge | bergues | timadeuc | tamié | saint-albray | chaumes | murol | rollot | fromage à la coupe | lait caillé | caillé de vache | pont-lévêque | babybel | vignotte | fougerus, it: formaggio | formaggi | formaggella | bra | vezzena | piave | morlacco | piacentinu | marzolino | raviggiolo | prescinseua | silano | quartirolo | branzi | formai de mut | formai | vastedda | casizolu | latteria | schiz | stelvio | galbanino | caciofiore | pallone di gravina | manteca | burrino | spressa | nostrano valtrompia | bettelmatt | fromadzo | dobbiaco | testun | bruss | scimudin | salva cremasco | pannerone | morlacco del grappa | bastardo del grappa, de: käse | chäs | käs | kas | reibekäse | streukäse | gratinkäse | pizzakäse | schnittkäse | reibkäse | mutschli | weißlacker | backsteiner | glundner | schotten | steirerkas | ziegerkäse | hobelkäse | räßkäse | surakäs | lagundo | milbenkäse, pt: queijo | queijo canastra | queijo reino | queijo manteiga | queijo colonial | queijo bola | queijo estepe | flamengo | limiano, nl: kaas | kazen | nagelkaas | reypenaer | old amsterdam | beemster | maaslander | leerdammer | brokkelkaas, sv: ost | ostar | grevé | svecia | hushållsost | wrångebäck | almnäs tegel | brännvinsost | kryddost | mesost | hårdost, pl: ser | sery | serowy | serem | sera | serów | maasdamer | bursztyn, cs: sýr | sýrový | sýrem | sýry | madeland | primátor | tvargle | tvargl | loštický, ru: сыр | сырный | сыры | чиз | российский сыр | пошехонский | качотта | ламбер | хохланд, uk: сир | сирний | сири | чіз | маасдам | качота, bg: сирена | чийз | сиренце, el: τυρί | τυριά | τυρο | τυριών | ρεγκάτο, tr: peynir | peynirli | kolot | obruk peyniri | abaza | abaza peyniri | obruk | sürk, ar: جبن | جبنة | أجبان | تشيز | جبن مشكل | جبنه رومي | مجدولة | شلل | شيز | جبنتين, he: גבינה | גבינות | גבינת | צ'יז | גבנ"צ | פרומז', hi: चीज़ | चीज | चीज़ी, th: ชีส | เนยแข็ง | ชีสซี่ | ชีท | ชีสส์, vi: phô mai | pho mát | phomai | phó mát | fomai | phomat | phô mai con bò cười | phô mát | pho mai | phô mai sợi | phô mai kéo sợi | phô mai bào | bột phô mai, id: keju | kju | keju parut | keju leleh | kraft | prochiz | chese | cheez | ciz, ms: keju | chese | cheez | ciz | cheese tarik, zh: 芝士 | 奶酪 | 起司 | 乳酪 | 干酪 | 起士 | 芝心 | 芝香, ja: チーズ | フロマージュ | フォルマッジ | チーズイン | チー, ko: 치즈 | 눈꽃치즈 | 치즈토핑 | 퐁듀치즈 | 콰트로치즈 | 딥치즈 | 치즈크러스트 }
+  names: { en: cheesy | cheezy | cheese blend | mixed cheese | grated cheese | shredded cheese | melted cheese | hard cheese | soft cheese | three cheese | four cheese | formaggio | formaggi | fromage | cheez | queso blend | kaas | peynir | tyri | cheese crumbles | washed rind cheese | farmhouse cheese | pleasant ridge | rogue river | mt tam | red hawk | harbison | winnimere | moses sleeper | willoughby | alpha tolman | tarentaise | ewephoria | midnight moon | bellavitano | sarvecchio | dry jack | teleme | kunik | green hill cheese | grayson cheese | thomasville tomme | berkswell | spenwood | old winchester | stinking bishop | wigmore | winslade | gubbeen | durrus | coolea | ardrahan | crowdie | caboc | sage derby | cornish kern | kirkham's | ubriaco | sottocenere | crucolo | pecorino di fossa | fiore sardo | moliterno | bitto | raschera | casera | la tur | brunet | bel paese | primo sale | tomino | formaggio di fossa | pecorino toscano | langres | saint-félicien | explorateur | fromager d'affinois | d'affinois | salers | laguiole | petit basque | roncal | torta del casar | ibores | san simon | arzúa | sao jorge | serra da estrela | azeitao | challerhocker | hoch ybrig | prima donna | parrano | leyden | gjetost | brunost | juustoleipa | hoop cheese | menonita | queso blanco | queso frito | queso de freir | queso duro | queso seco | babybel | laughing cow | dairylea | cheez wiz | chz | chs | chse | cheeze | three cheeses | five cheese | six cheese | triple creme | double creme | bloomy rind | rind cheese | jasper hill | cowgirl creamery | cypress grove | neal's yard | parmigiana cheese | asiago fresco | mutz | mootz | moz | mozza | mozzarella pearls | queso chihuahua | quark cheese, es: queso | quesos | quesito | tetilla | mahón | zamorano | afuega'l pitu | torta de la serena | semicurado | cebreiro | peñamellera | casín | paipa | cuartirolo | tybo | pategrás | chanco | queso mantecoso | mantecoso | paria | queso sardo | sardo | chihuahua | formatge | queixo | gazta | queso de bola, fr: fromage | fromages | fromagère | frometon | fromgi | tome | curé nantais | saint-paulin | herve | soumaintrain | bethmale | gaperon | vieux lille | persillé de tignes | mont des cats | boulette d'avesnes | pavé d'auge | bergues | timadeuc | tamié | saint-albray | chaumes | murol | rollot | fromage à la coupe | lait caillé | caillé de vache | pont-lévêque | babybel | vignotte | fougerus, it: formaggio | formaggi | formaggella | bra | vezzena | piave | morlacco | piacentinu | marzolino | raviggiolo | prescinseua | silano | quartirolo | branzi | formai de mut | formai | vastedda | casizolu | latteria | schiz | stelvio | galbanino | caciofiore | pallone di gravina | manteca | burrino | spressa | nostrano valtrompia | bettelmatt | fromadzo | dobbiaco | testun | bruss | scimudin | salva cremasco | pannerone | morlacco del grappa | bastardo del grappa, de: käse | chäs | käs | kas | reibekäse | streukäse | gratinkäse | pizzakäse | schnittkäse | reibkäse | mutschli | weißlacker | backsteiner | glundner | schotten | steirerkas | ziegerkäse | hobelkäse | räßkäse | surakäs | lagundo | milbenkäse, pt: queijo | queijo canastra | queijo reino | queijo manteiga | queijo colonial | queijo bola | queijo estepe | flamengo | limiano, nl: kaas | kazen | nagelkaas | reypenaer | old amsterdam | beemster | maaslander | leerdammer | brokkelkaas, sv: ost | ostar | grevé | svecia | hushållsost | wrångebäck | almnäs tegel | brännvinsost | kryddost | mesost | hårdost, pl: ser | sery | serowy | serem | sera | serów | maasdamer | bursztyn, cs: sýr | sýrový | sýrem | sýry | madeland | primátor | tvargle | tvargl | loštický, ru: сыр | сырный | сыры | чиз | российский сыр | пошехонский | качотта | ламбер | хохланд, uk: сир | сирний | сири | чіз | маасдам | качота, bg: сирена | чийз | сиренце, el: τυρί | τυριά | τυρο | τυριών | ρεγκάτο, tr: peynir | peynirli | kolot | obruk peyniri | abaza | abaza peyniri | obruk | sürk, ar: جبن | جبنة | أجبان | تشيز | جبن مشكل | جبنه رومي | مجدولة | شلل | شيز | جبنتين, he: גבינה | גבינות | גבינת | צ'יז | גבנ"צ | פרומז' | פורמאג'י | פורמאג'ו | גבינה קשה | גבינה חצי קשה | גבינת תום | טומה | קצ'וטה | גבינה צ'רקסית | קסו, hi: चीज़ | चीज | चीज़ी, th: ชีส | เนยแข็ง | ชีสซี่ | ชีท | ชีสส์, vi: phô mai | pho mát | phomai | phó mát | fomai | phomat | phô mai con bò cười | phô mát | pho mai | phô mai sợi | phô mai kéo sợi | phô mai bào | bột phô mai, id: keju | kju | keju parut | keju leleh | kraft | prochiz | chese | cheez | ciz, ms: keju | chese | cheez | ciz | cheese tarik, zh: 芝士 | 奶酪 | 起司 | 乳酪 | 干酪 | 起士 | 芝心 | 芝香, ja: チーズ | フロマージュ | フォルマッジ | チーズイン | チー, ko: 치즈 | 눈꽃치즈 | 치즈토핑 | 퐁듀치즈 | 콰트로치즈 | 딥치즈 | 치즈크러스트 }
 
 parmesan:
   is: cheese
@@ -14,7 +14,7 @@ parmesan:
   per100g: { kcal: 392, protein: 35.8, carb: 3.2, fat: 25, fibre: 0, sugar: 0.1, sodium: 1175 }
   tags: [rennet]
   serving: 15
-  names: { en: parmigiano | parmigiano reggiano | parmesan cheese | reggiano | parmesan shavings | parmesan crisps | parm, es: parmesano | queso parmesano, fr: parmesan, it: parmigiano | parmigiano reggiano, de: parmesan, pt: parmesão, nl: parmezaan | parmezaanse kaas, sv: parmesan, pl: parmezan, cs: parmazán | parmezán, ru: пармезан, uk: пармезан, bg: пармезан, el: παρμεζάνα, tr: parmesan | parmesan peyniri, ar: بارميزان | بارمزان | بارميجان | برميزان, he: פרמזן | פרמז'ן | פרמזנו | פרמיג'נו, hi: पार्मेज़ान | परमेसन, th: พาร์เมซาน | พาเมซาน, vi: phô mai parmesan, id: keju parmesan, ms: keju parmesan, zh: 帕玛森 | 帕尔马干酪 | 帕马森 | 巴马臣 | 巴马干酪, ja: パルメザン | パルミジャーノ | 粉チーズ, ko: 파마산 | 파르메산 | 파르미지아노 }
+  names: { en: parmigiano | parmigiano reggiano | parmesan cheese | reggiano | parmesan shavings | parmesan crisps | parm, es: parmesano | queso parmesano, fr: parmesan, it: parmigiano | parmigiano reggiano, de: parmesan, pt: parmesão, nl: parmezaan | parmezaanse kaas, sv: parmesan, pl: parmezan, cs: parmazán | parmezán, ru: пармезан, uk: пармезан, bg: пармезан, el: παρμεζάνα, tr: parmesan | parmesan peyniri, ar: بارميزان | بارمزان | بارميجان | برميزان, he: פרמזן | פרמז'ן | פרמזנו | פרמיג'נו | רג'יאנו, hi: पार्मेज़ान | परमेसन, th: พาร์เมซาน | พาเมซาน, vi: phô mai parmesan, id: keju parmesan, ms: keju parmesan, zh: 帕玛森 | 帕尔马干酪 | 帕马森 | 巴马臣 | 巴马干酪, ja: パルメザン | パルミジャーノ | 粉チーズ, ko: 파마산 | 파르메산 | 파르미지아노 }
 
 grana padano:
   is: cheese
@@ -24,7 +24,7 @@ grana padano:
   usually: [egg]
   tags: [rennet]
   serving: 15
-  names: { en: grana | padano, it: grana | grana padano | trentingrana | lodigiano | raspadura | granone | scaglie, ru: грана падано | грана подано, uk: грана падано, ja: グラナパダーノ, ko: 그라나파다노, de: hartkäse, cs: gran moravia | moravia }
+  names: { en: grana | padano, it: grana | grana padano | trentingrana | lodigiano | raspadura | granone | scaglie, ru: грана падано | грана подано, uk: грана падано, ja: グラナパダーノ, ko: 그라나파다노, de: hartkäse, cs: gran moravia | moravia, he: גרנה פדנו | גרנה | פדנו }
 
 pecorino:
   is: cheese
@@ -32,14 +32,14 @@ pecorino:
   per100g: { kcal: 387, protein: 31.8, carb: 3.6, fat: 26.9, fibre: 0, sugar: 0.7, sodium: 1433 }
   tags: [rennet]
   serving: 15
-  names: { en: pecorino romano | romano | romano cheese | pecorino sardo | cacio, it: pecorino | cacio | maiorchino | fossa | conciato romano | moliterno | gregoriano | alla pecorara, ru: пекорино, uk: пекоріно, bg: пекорино, el: πεκορίνο, ar: بيكورينو, he: פקורינו | פיקורינו, zh: 佩科里诺, ja: ペコリーノ, ko: 페코리노 }
+  names: { en: pecorino romano | romano | romano cheese | pecorino sardo | cacio, it: pecorino | cacio | maiorchino | fossa | conciato romano | moliterno | gregoriano | alla pecorara, ru: пекорино, uk: пекоріно, bg: пекорино, el: πεκορίνο, ar: بيكورينو, he: פקורינו | פיקורינו | פקורינו רומנו, zh: 佩科里诺, ja: ペコリーノ, ko: 페코리노 }
 
 mozzarella:
   is: cheese
   usda: 170845
   per100g: { kcal: 299, protein: 22.2, carb: 2.4, fat: 22.1, fibre: 0, sugar: 0, sodium: 486 }
   serving: 60
-  names: { en: mozzarella cheese | fior di latte | fiordilatte | bocconcini | mozz | mozarella | mozarela | ciliegine, es: mozzarella | muzzarella | mozarela | muzza, fr: mozzarella | mozza, it: mozzarella | fior di latte | fiordilatte | mozzarelline | nodini | treccia | trecce | treccione | zizzona | figliata | ciliegine di mozzarella | bocconcini di bufala | bocconcini di mozzarella | treccia di bufala | treccia di mozzarella | treccia fiordilatte | treccia di fiordilatte, de: mozzarella, pt: mussarela | muçarela | mozarela | mussa | muça, nl: mozzarella, sv: mozzarella, pl: mozzarella, cs: mozzarella, ru: моцарелла, uk: моцарела, bg: моцарела, el: μοτσαρέλα | μοτσαρέλλα, tr: mozzarella | mozarella, ar: موزاريلا | موتزاريلا | موزريلا | موزاريللا, he: מוצרלה, hi: मोज़ेरेला | मोजरेला, th: มอสซาเรลล่า | มอซซาเรลลา, vi: phô mai mozzarella, id: mozarela | keju mozzarella | moza | mozza | mozarella | mozzarela | keju moza, ms: keju mozzarella, zh: 马苏里拉 | 莫扎瑞拉 | 莫札瑞拉, ja: モッツァレラ | モッツアレラ | モツァレラ, ko: 모짜렐라 | 모차렐라 | 모짜 | 피자치즈 }
+  names: { en: mozzarella cheese | fior di latte | fiordilatte | bocconcini | mozz | mozarella | mozarela | ciliegine, es: mozzarella | muzzarella | mozarela | muzza, fr: mozzarella | mozza, it: mozzarella | fior di latte | fiordilatte | mozzarelline | nodini | treccia | trecce | treccione | zizzona | figliata | ciliegine di mozzarella | bocconcini di bufala | bocconcini di mozzarella | treccia di bufala | treccia di mozzarella | treccia fiordilatte | treccia di fiordilatte, de: mozzarella, pt: mussarela | muçarela | mozarela | mussa | muça, nl: mozzarella, sv: mozzarella, pl: mozzarella, cs: mozzarella, ru: моцарелла, uk: моцарела, bg: моцарела, el: μοτσαρέλα | μοτσαρέλλα, tr: mozzarella | mozarella, ar: موزاريلا | موتزاريلا | موزريلا | موزاريللا, he: מוצרלה | מוצרלה פרסקה | פיור די לאטה | בוקונצ'יני | מוזרלה, hi: मोज़ेरेला | मोजरेला, th: มอสซาเรลล่า | มอซซาเรลลา, vi: phô mai mozzarella, id: mozarela | keju mozzarella | moza | mozza | mozarella | mozzarela | keju moza, ms: keju mozzarella, zh: 马苏里拉 | 莫扎瑞拉 | 莫札瑞拉, ja: モッツァレラ | モッツアレラ | モツァレラ, ko: 모짜렐라 | 모차렐라 | 모짜 | 피자치즈 }
 
 buffalo mozzarella:
   is: mozzarella
@@ -48,7 +48,7 @@ buffalo mozzarella:
   per100g: { kcal: 299, protein: 22.2, carb: 2.4, fat: 22.1, fibre: 0, sugar: 0, sodium: 486 }
   tags: [rennet]
   serving: 100
-  names: { en: mozzarella di bufala | bufala, es: mozzarella de búfala, fr: mozzarella de bufflonne | bufflonne, it: mozzarella di bufala | bufala, de: büffelmozzarella, pt: mussarela de búfala, nl: buffelmozzarella, sv: buffelmozzarella, ja: バッファローモッツァレラ }
+  names: { en: mozzarella di bufala | bufala, es: mozzarella de búfala, fr: mozzarella de bufflonne | bufflonne, it: mozzarella di bufala | bufala, de: büffelmozzarella, pt: mussarela de búfala, nl: buffelmozzarella, sv: buffelmozzarella, ja: バッファローモッツァレラ, he: מוצרלה באפלו | מוצרלת באפלו | בופלה }
 
 burrata:
   is: cheese
@@ -65,13 +65,13 @@ scamorza:
   nearest: true
   per100g: { kcal: 351, protein: 25.6, carb: 2.1, fat: 26.6, fibre: 0, sugar: 0.6, sodium: 727 }
   serving: 45
-  names: { en: provola, it: scamorza | provola, ru: скаморца }
+  names: { en: provola, it: scamorza | provola, ru: скаморца, he: סקמורצה }
 
 provolone:
   is: cheese
   usda: 170850
   per100g: { kcal: 351, protein: 25.6, carb: 2.1, fat: 26.6, fibre: 0, sugar: 0.6, sodium: 727 }
-  names: { en: provolone cheese | provel | prov | sharp prov | provo, es: provolone, it: provolone, ru: проволоне, ar: بروفولون, zh: 普罗卧干酪, ja: プロヴォローネ, ko: 프로볼로네 }
+  names: { en: provolone cheese | provel | prov | sharp prov | provo, es: provolone, it: provolone, ru: проволоне, ar: بروفولون, zh: 普罗卧干酪, ja: プロヴォローネ, ko: 프로볼로네, he: פרובולונה | פרובולון }
 
 ricotta:
   is: cheese
@@ -105,14 +105,14 @@ taleggio:
   nearest: true
   per100g: { kcal: 327, protein: 20.1, carb: 0.5, fat: 27.3, fibre: 0, sugar: 0.5, sodium: 800 }
   tags: [rennet]
-  names: { ru: таледжио, ja: タレッジョ }
+  names: { ru: таледжио, ja: タレッジョ, he: טלג'יו }
 
 fontina:
   is: cheese
   usda: 170843
   per100g: { kcal: 389, protein: 25.6, carb: 1.6, fat: 31.1, fibre: 0, sugar: 1.6, sodium: 800 }
   tags: [rennet]
-  names: { en: fontal | toma cheese, it: toma }
+  names: { en: fontal | toma cheese, it: toma, he: פונטינה }
 
 asiago:
   is: cheese
@@ -134,7 +134,7 @@ blue cheese:
   usda: 172175
   per100g: { kcal: 353, protein: 21.4, carb: 2.3, fat: 28.7, fibre: 0, sugar: 0.5, sodium: 1146 }
   serving: 30
-  names: { en: bleu cheese | blue cheese crumbles | danish blue | danablu | cabrales | valdeon | bleu d'auvergne | fourme d'ambert | cambozola | maytag | cashel blue | bleu | point reyes | bayley hazen | rogue creamery | smokey blue | buttermilk blue | great hill blue | blacksticks | stichelton | colston bassett | cropwell bishop | beauvale | barkham blue | cornish blue | yorkshire blue | oxford blue | dorset blue vinny | lanark blue | strathdon blue | perl las | saint agur | st agur | blue crumbles | bleu crumbles | amish blue | moody blue | gorgonzola dolce | crumbled blue | maytag blue | montagnolo | picos blue | bleu chz | black and bleu, es: queso azul | cabrales | gamonéu | picón bejes | queso picón | tresviso | la peral | salsa azul, fr: fromage bleu | bleu d'auvergne | fourme | au bleu | bleu de bresse | bleu des causses | bleu | bleu de gex | bleu du vercors, it: erborinato | strachitunt | blu di capra | blu di bufala | blu del moncenisio, de: blauschimmelkäse | blauschimmel | edelpilzkäse | österkron, pt: queijo azul, nl: blauwe kaas | blauwschimmelkaas, sv: ädelost | blåmögelost | grönmögelost | kvibille, pl: ser pleśniowy | lazur | rokpol, cs: niva | nivou | nivový | plísňový sýr | s modrou plísní | sýr s modrou plísní, ru: дорблю | дор блю | голубой сыр | сыр с плесенью | блю чиз, uk: дорблю | дор блю | блакитний сир | сир з пліснявою, bg: синьо сирене | блу чийз, el: μπλε τυρί, tr: küflü peynir, ar: جبنة زرقاء | بلو تشيز, he: גבינה כחולה, hi: ब्लू चीज़, th: บลูชีส, vi: phô mai xanh, id: keju biru, ms: keju biru, zh: 蓝纹奶酪 | 蓝纹芝士 | 蓝芝士, ja: ブルーチーズ, ko: 블루치즈 }
+  names: { en: bleu cheese | blue cheese crumbles | danish blue | danablu | cabrales | valdeon | bleu d'auvergne | fourme d'ambert | cambozola | maytag | cashel blue | bleu | point reyes | bayley hazen | rogue creamery | smokey blue | buttermilk blue | great hill blue | blacksticks | stichelton | colston bassett | cropwell bishop | beauvale | barkham blue | cornish blue | yorkshire blue | oxford blue | dorset blue vinny | lanark blue | strathdon blue | perl las | saint agur | st agur | blue crumbles | bleu crumbles | amish blue | moody blue | gorgonzola dolce | crumbled blue | maytag blue | montagnolo | picos blue | bleu chz | black and bleu, es: queso azul | cabrales | gamonéu | picón bejes | queso picón | tresviso | la peral | salsa azul, fr: fromage bleu | bleu d'auvergne | fourme | au bleu | bleu de bresse | bleu des causses | bleu | bleu de gex | bleu du vercors, it: erborinato | strachitunt | blu di capra | blu di bufala | blu del moncenisio, de: blauschimmelkäse | blauschimmel | edelpilzkäse | österkron, pt: queijo azul, nl: blauwe kaas | blauwschimmelkaas, sv: ädelost | blåmögelost | grönmögelost | kvibille, pl: ser pleśniowy | lazur | rokpol, cs: niva | nivou | nivový | plísňový sýr | s modrou plísní | sýr s modrou plísní, ru: дорблю | дор блю | голубой сыр | сыр с плесенью | блю чиз, uk: дорблю | дор блю | блакитний сир | сир з пліснявою, bg: синьо сирене | блу чийз, el: μπλε τυρί, tr: küflü peynir, ar: جبنة زرقاء | بلو تشيز, he: גבינה כחולה | בלו צ'יז | גבינת עובש, hi: ब्लू चीज़, th: บลูชีส, vi: phô mai xanh, id: keju biru, ms: keju biru, zh: 蓝纹奶酪 | 蓝纹芝士 | 蓝芝士, ja: ブルーチーズ, ko: 블루치즈 }
 
 gorgonzola:
   is: blue cheese
@@ -219,7 +219,7 @@ comté:
   nearest: true
   per100g: { kcal: 413, protein: 29.8, carb: 0.4, fat: 32.3, fibre: 0, sugar: 0.4, sodium: 714 }
   tags: [rennet]
-  names: { en: beaufort | abondance, fr: comté | beaufort, ru: конте }
+  names: { en: beaufort | abondance, fr: comté | beaufort, ru: конте, he: קומטה | קונטה }
 
 raclette cheese:
   is: cheese
@@ -227,7 +227,7 @@ raclette cheese:
   nearest: true
   per100g: { kcal: 389, protein: 25.6, carb: 1.6, fat: 31.1, fibre: 0, sugar: 1.6, sodium: 800 }
   serving: 60
-  names: { en: morbier | mont d'or | raclette | vacherin mont d'or | vacherin fribourgeois | baked vacherin | vacherin cheese, fr: fromage à raclette | morbier | raclette | savoyarde | à la savoyarde, de: raclettekäse, ru: раклет, ja: ラクレット, ko: 라클렛 }
+  names: { en: morbier | mont d'or | raclette | vacherin mont d'or | vacherin fribourgeois | baked vacherin | vacherin cheese, fr: fromage à raclette | morbier | raclette | savoyarde | à la savoyarde, de: raclettekäse, ru: раклет, ja: ラクレット, ko: 라클렛, he: רקלט }
 
 alpine cheese:
   is: cheese
@@ -264,7 +264,7 @@ goat cheese:
   usda: 173435
   per100g: { kcal: 264, protein: 18.5, carb: 0, fat: 21.1, fibre: 0, sugar: 0, sodium: 459 }
   serving: 40
-  names: { en: goat's cheese | goats cheese | chèvre | goat curd | goat's curd | crottin | caprino | rocamadour | cabécou | humboldt fog | garrotxa | bucheron | drunken goat | coupole | bijou cheese | valençay | selles-sur-cher | sainte-maure | chabichou | ragstone | golden cross | tymsboro | ticklemore | rosary goat | kidderton ash | purple haze cheese | truffle tremor | caña de cabra | leonora cheese | laura chenel | whipped goat | goat feta, es: queso de cabra | rulo de cabra | queso payoyo | majorero | cabra | payoyo | rulo caprino | rulito de cabra, fr: chèvre | fromage de chèvre | crottin | sainte-maure | valençay | picodon | pélardon | chabichou | selles-sur-cher | bûche de chèvre | chavignol | banon | rigotte | bûchette de chèvre | biquette | chevrotin | pouligny | mothais | chabis | cabri ariégeois | rovethym | bouton de culotte, it: caprino | formaggio di capra, de: ziegenkäse | ziegenfrischkäse, pt: queijo de cabra | cabra, nl: geitenkaas, sv: getost | chèvre | getfärskost | getmjölksost, pl: kozi ser | ser kozi, cs: kozí sýr, ru: козий сыр | шевр, uk: козячий сир | козиний сир, bg: козе сирене, el: κατσικίσιο τυρί, tr: keçi peyniri, ar: جبن الماعز | جبنة ماعز, he: גבינת עיזים | גבינת עזים | עיזים | בושה | סנט מור, hi: गोट चीज़, th: ชีสนมแพะ, vi: phô mai dê, id: keju kambing, ms: keju kambing, zh: 山羊奶酪 | 羊奶芝士 | 山羊芝士, ja: シェーブル | ヤギのチーズ, ko: 염소치즈 | 고트치즈 }
+  names: { en: goat's cheese | goats cheese | chèvre | goat curd | goat's curd | crottin | caprino | rocamadour | cabécou | humboldt fog | garrotxa | bucheron | drunken goat | coupole | bijou cheese | valençay | selles-sur-cher | sainte-maure | chabichou | ragstone | golden cross | tymsboro | ticklemore | rosary goat | kidderton ash | purple haze cheese | truffle tremor | caña de cabra | leonora cheese | laura chenel | whipped goat | goat feta, es: queso de cabra | rulo de cabra | queso payoyo | majorero | cabra | payoyo | rulo caprino | rulito de cabra, fr: chèvre | fromage de chèvre | crottin | sainte-maure | valençay | picodon | pélardon | chabichou | selles-sur-cher | bûche de chèvre | chavignol | banon | rigotte | bûchette de chèvre | biquette | chevrotin | pouligny | mothais | chabis | cabri ariégeois | rovethym | bouton de culotte, it: caprino | formaggio di capra, de: ziegenkäse | ziegenfrischkäse, pt: queijo de cabra | cabra, nl: geitenkaas, sv: getost | chèvre | getfärskost | getmjölksost, pl: kozi ser | ser kozi, cs: kozí sýr, ru: козий сыр | шевр, uk: козячий сир | козиний сир, bg: козе сирене, el: κατσικίσιο τυρί, tr: keçi peyniri, ar: جبن الماعز | جبنة ماعز, he: גבינת עיזים | גבינת עזים | עיזים | בושה | סנט מור | בושה עיזים | פטה עיזים, hi: गोट चीज़, th: ชีสนมแพะ, vi: phô mai dê, id: keju kambing, ms: keju kambing, zh: 山羊奶酪 | 羊奶芝士 | 山羊芝士, ja: シェーブル | ヤギのチーズ, ko: 염소치즈 | 고트치즈 }
 
 sheep cheese:
   is: cheese
@@ -272,7 +272,7 @@ sheep cheese:
   nearest: true
   per100g: { kcal: 265, protein: 14.2, carb: 3.9, fat: 21.5, fibre: 0, sugar: 0, sodium: 1139 }
   serving: 45
-  names: { en: sheep's cheese | ewe's cheese | sheep's milk cheese | bryndza | brynza | ossau-iraty, es: queso de oveja | de oveja | queso curado de oveja, fr: fromage de brebis | brebis | pérail | etorki | ardi gasna | tomme de brebis | tomme corse, it: fiore sardo, de: schafskäse | schafkäse, pt: queijo de ovelha | queijo da serra | azeitão | queijo de azeitão | queijo de nisa | serra da estrela, nl: schapenkaas, sv: fårost, pl: bryndza | bundz | ser owczy, cs: brynza | ovčí sýr | bryndza | bryndzový, ru: брынза | овечий сыр | мотал, uk: бринза | бриндза | будз, bg: овче сирене, el: πρόβειο τυρί, tr: koyun peyniri, ar: جبن غنم, he: גבינת כבשים, hi: भेड़ का चीज़, th: ชีสนมแกะ, vi: phô mai cừu, id: keju domba, ms: keju biri-biri, zh: 绵羊奶酪, ja: 羊のチーズ, ko: 양젖치즈 }
+  names: { en: sheep's cheese | ewe's cheese | sheep's milk cheese | bryndza | brynza | ossau-iraty, es: queso de oveja | de oveja | queso curado de oveja, fr: fromage de brebis | brebis | pérail | etorki | ardi gasna | tomme de brebis | tomme corse, it: fiore sardo, de: schafskäse | schafkäse, pt: queijo de ovelha | queijo da serra | azeitão | queijo de azeitão | queijo de nisa | serra da estrela, nl: schapenkaas, sv: fårost, pl: bryndza | bundz | ser owczy, cs: brynza | ovčí sýr | bryndza | bryndzový, ru: брынза | овечий сыр | мотал, uk: бринза | бриндза | будз, bg: овче сирене, el: πρόβειο τυρί, tr: koyun peyniri, ar: جبن غنم, he: גבינת כבשים | גבינת צאן | פטה כבשים, hi: भेड़ का चीज़, th: ชีสนมแกะ, vi: phô mai cừu, id: keju domba, ms: keju biri-biri, zh: 绵羊奶酪, ja: 羊のチーズ, ko: 양젖치즈 }
 
 feta:
   is: cheese
@@ -287,7 +287,7 @@ white cheese:
   nearest: true
   per100g: { kcal: 265, protein: 14.2, carb: 3.9, fat: 21.5, fibre: 0, sugar: 0, sodium: 1139 }
   serving: 50
-  names: { en: sirene | brined cheese | beyaz peynir | telemea | bulgarian cheese | tulum cheese, de: hirtenkäse | weißkäse | salzlakenkäse | balkankäse | hirtenkäsewürfel | salatkäse, sv: salladsost, cs: balkánský sýr | balkán | jadel, ru: чанах | адыгейский, bg: сирене | бяло сирене | краве сирене | крокмач, el: λευκό τυρί | μπάτζος | ανεβατό, tr: beyaz peynir | tulum | tulum peyniri | ezine | otlu peynir | örgü peynir | mihaliç | köy peyniri, ar: جبنة بيضاء | دمياطي | مش | جبنة براميلي | نابلسية | قريش | جبنة بلغارية | اسطنبولي | بلغاري, he: בולגרית | גבינה בולגרית | צפתית | גבינה צפתית | ברינזה | גבינת חמד | גבינה מלוחה | ג'יבנה | טולום, uk: адигейський }
+  names: { en: sirene | brined cheese | beyaz peynir | telemea | bulgarian cheese | tulum cheese, de: hirtenkäse | weißkäse | salzlakenkäse | balkankäse | hirtenkäsewürfel | salatkäse, sv: salladsost, cs: balkánský sýr | balkán | jadel, ru: чанах | адыгейский, bg: сирене | бяло сирене | краве сирене | крокмач, el: λευκό τυρί | μπάτζος | ανεβατό, tr: beyaz peynir | tulum | tulum peyniri | ezine | otlu peynir | örgü peynir | mihaliç | köy peyniri, ar: جبنة بيضاء | دمياطي | مش | جبنة براميلي | نابلسية | قريش | جبنة بلغارية | اسطنبولي | بلغاري, he: בולגרית | גבינה בולגרית | צפתית | גבינה צפתית | ברינזה | גבינת חמד | גבינה מלוחה | ג'יבנה | טולום | ג'בנה | גבינה ערבית, uk: адигейський }
 
 halloumi:
   is: cheese
@@ -311,7 +311,7 @@ kefalotyri:
   nearest: true
   per100g: { kcal: 387, protein: 31.8, carb: 3.6, fat: 26.9, fibre: 0, sugar: 0.7, sodium: 1433 }
   serving: 25
-  names: { en: kefalotiri | graviera | kefalograviera, el: κεφαλοτύρι | γραβιέρα | κεφαλογραβιέρα | λαδοτύρι | φορμαέλα | σαν μιχάλη | αρσενικό }
+  names: { en: kefalotiri | graviera | kefalograviera, el: κεφαλοτύρι | γραβιέρα | κεφαλογραβιέρα | λαδοτύρι | φορμαέλα | σαν μιχάλη | αρσενικό, he: קפלוטירי }
 
 akkawi:
   is: cheese
@@ -327,7 +327,7 @@ sulguni:
   nearest: true
   per100g: { kcal: 318, protein: 21.6, carb: 2.5, fat: 24.6, fibre: 0, sugar: 1, sodium: 710 }
   serving: 60
-  names: { en: suluguni | imeretian cheese, ru: сулугуни | имеретинский сыр | чечил, uk: сулугуні }
+  names: { en: suluguni | imeretian cheese, ru: сулугуни | имеретинский сыр | чечил, uk: сулугуні, he: סולוגוני | סולגוני }
 
 gouda:
   is: cheese
@@ -362,7 +362,7 @@ smoked cheese:
   usda: 171241
   nearest: true
   per100g: { kcal: 356, protein: 24.9, carb: 2.2, fat: 27.4, fibre: 0, sugar: 2.2, sodium: 819 }
-  names: { en: oscypek, de: räucherkäse, nl: rookkaas, pl: oscypek | oscypkiem | oscypki, cs: oštěpek | parenica | oštěpkový | korbáčiky | korbáčky, el: μετσοβόνε, bg: пушено сирене | пушен кашкавал, es: san simón | queso ahumado, ru: косичка, uk: копчений сир, tr: füme peynir | isli peynir }
+  names: { en: oscypek, de: räucherkäse, nl: rookkaas, pl: oscypek | oscypkiem | oscypki, cs: oštěpek | parenica | oštěpkový | korbáčiky | korbáčky, el: μετσοβόνε, bg: пушено сирене | пушен кашкавал, es: san simón | queso ahumado, ru: косичка, uk: копчений сир, tr: füme peynir | isli peynir, he: גבינה מעושנת }
 
 string cheese:
   is: cheese
@@ -407,7 +407,7 @@ cream cheese:
   usda: 173418
   per100g: { kcal: 350, protein: 6.2, carb: 5.5, fat: 34.4, fibre: 0, sugar: 3.8, sodium: 314 }
   tags: [lactose]
-  names: { en: philadelphia | philadelphia cheese | neufchatel | boursin | schmear | shmear | cheese spread | catupiry | requeijão | scallion spread | scallion cc | veggie cc | plain cc, es: queso crema | queso de untar | crema de queso, fr: fromage à la crème | fromage à tartiner | kiri | vache qui rit | la vache qui rit | st môret | saint-môret | tartare ail et fines herbes | carré frais, it: formaggio spalmabile, de: frischkäse, pt: requeijão | catupiry | queijo creme | filadélfia | polenguinho | requeijão de corte | catupiri | catupiry original | cremily, nl: roomkaas | kruidenkaas, sv: färskost, pl: serek | serek śmietankowy | serkiem | serek philadelphia | almette, cs: smetanový sýr | krémový sýr | lučina | žervé | gervais, ru: сливочный сыр | творожный сыр | крем-чиз | крем-сыр | креметте | буко | сыр буко, uk: вершковий сир | крем-сир, bg: крема сирене | крем сирене, el: τυρί κρέμα | κατίκι | φιλαδέλφεια, tr: krem peynir, ar: جبنة كريمي | جبن كريمي | كيري | جبن سائل | بوك, he: גבינת שמנת | גבינת נפוליאון, hi: क्रीम चीज़, th: ครีมชีส, vi: phô mai kem | kem phô mai, id: keju krim | krim keju, ms: keju krim, zh: 奶油奶酪 | 奶油芝士 | 忌廉芝士, ja: クリームチーズ, ko: 크림치즈 | 크치 }
+  names: { en: philadelphia | philadelphia cheese | neufchatel | boursin | schmear | shmear | cheese spread | catupiry | requeijão | scallion spread | scallion cc | veggie cc | plain cc, es: queso crema | queso de untar | crema de queso, fr: fromage à la crème | fromage à tartiner | kiri | vache qui rit | la vache qui rit | st môret | saint-môret | tartare ail et fines herbes | carré frais, it: formaggio spalmabile, de: frischkäse, pt: requeijão | catupiry | queijo creme | filadélfia | polenguinho | requeijão de corte | catupiri | catupiry original | cremily, nl: roomkaas | kruidenkaas, sv: färskost, pl: serek | serek śmietankowy | serkiem | serek philadelphia | almette, cs: smetanový sýr | krémový sýr | lučina | žervé | gervais, ru: сливочный сыр | творожный сыр | крем-чиз | крем-сыр | креметте | буко | сыр буко, uk: вершковий сир | крем-сир, bg: крема сирене | крем сирене, el: τυρί κρέμα | κατίκι | φιλαδέλφεια, tr: krem peynir, ar: جبنة كريمي | جبن كريمي | كيري | جبن سائل | بوك, he: גבינת שמנת | גבינת נפוליאון | קרם צ'יז | קרים צ'יז | פילדלפיה | קרם גבינה, hi: क्रीम चीज़, th: ครีมชีส, vi: phô mai kem | kem phô mai, id: keju krim | krim keju, ms: keju krim, zh: 奶油奶酪 | 奶油芝士 | 忌廉芝士, ja: クリームチーズ, ko: 크림치즈 | 크치 }
 
 cottage cheese:
   is: cheese
@@ -424,7 +424,7 @@ quark:
   per100g: { kcal: 98, protein: 11.1, carb: 3.4, fat: 4.3, fibre: 0, sugar: 2.7, sodium: 315 }
   tags: [lactose]
   serving: 80
-  names: { en: curd cheese | farmer's cheese | farmer cheese | tvorog | twarog | fromage blanc | fromage frais | topfen, fr: fromage blanc | fromage frais | faisselle | petit-suisse, de: quark | topfen, nl: kwark | plattekaas, sv: kvarg | kesella, pl: twaróg | twarożek | twarogiem | biały ser | twarogowy, cs: tvaroh | tvarohový, ru: творог | творожный, uk: кисломолочний сир | домашній сир | сир кисломолочний, bg: извара, he: גבינה לבנה }
+  names: { en: curd cheese | farmer's cheese | farmer cheese | tvorog | twarog | fromage blanc | fromage frais | topfen, fr: fromage blanc | fromage frais | faisselle | petit-suisse, de: quark | topfen, nl: kwark | plattekaas, sv: kvarg | kesella, pl: twaróg | twarożek | twarogiem | biały ser | twarogowy, cs: tvaroh | tvarohový, ru: творог | творожный, uk: кисломолочний сир | домашній сир | сир кисломолочний, bg: извара, he: גבינה לבנה | טבורוג }
 
 cheese curds:
   is: cheese

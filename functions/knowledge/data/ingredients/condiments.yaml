@@ -7,7 +7,7 @@ soy sauce:
   usually: [gluten]
   role: sauce
   serving: 15
-  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا, he: רוטב סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
+  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
 
 dark soy sauce:
   is: soy sauce
@@ -16,7 +16,7 @@ dark soy sauce:
   per100g: { kcal: 53, protein: 8.1, carb: 4.9, fat: 0.6, fibre: 0.8, sugar: 0.4, sodium: 5493 }
   tags: [sugar]
   serving: 8
-  names: { en: dark soy | black soy sauce | thick soy sauce | mushroom soy sauce, th: ซีอิ๊วดำ, ms: kicap pekat, zh: 老抽 | 酱油膏 }
+  names: { en: dark soy | black soy sauce | thick soy sauce | mushroom soy sauce, th: ซีอิ๊วดำ, ms: kicap pekat, zh: 老抽 | 酱油膏, he: סויה כהה }
 
 sweet soy sauce:
   is: soy sauce
@@ -24,7 +24,7 @@ sweet soy sauce:
   nearest: true
   per100g: { kcal: 220, protein: 3.3, carb: 44.1, fat: 3.4, fibre: 2.8, sugar: 27.3, sodium: 1615 }
   tags: [sugar]
-  names: { en: kecap manis | sweet soy | ketjap | kecap | ketjap manis, nl: ketjap, th: ซีอิ๊วหวาน, id: kecap | kecap manis | kecap bango, ms: kicap manis }
+  names: { en: kecap manis | sweet soy | ketjap | kecap | ketjap manis, nl: ketjap, th: ซีอิ๊วหวาน, id: kecap | kecap manis | kecap bango, ms: kicap manis, he: סויה מתוקה }
 
 tamari:
   is: soy
@@ -33,7 +33,7 @@ tamari:
   sometimes: [gluten]
   role: sauce
   serving: 15
-  names: { en: tamari soy sauce | tamari sauce | liquid aminos, ru: тамари, ja: たまり | たまり醤油, ko: 타마리 }
+  names: { en: tamari soy sauce | tamari sauce | liquid aminos, ru: тамари, ja: たまり | たまり醤油, ko: 타마리, he: רוטב תמרי | סויה תמרי }
 
 coconut aminos:
   is: coconut
@@ -69,7 +69,7 @@ fish sauce:
   sometimes: [shellfish]
   role: seasoning
   serving: 10
-  names: { en: nam pla | nuoc mam | patis | colatura | garum | anchovy sauce | aekjeot, es: salsa de pescado, fr: sauce de poisson | sauce poisson | nuoc-mâm, it: salsa di pesce | colatura | colatura di alici, de: fischsauce | fischsoße, pt: molho de peixe, nl: vissaus, sv: fisksås, pl: sos rybny, cs: rybí omáčka, ru: рыбный соус, uk: рибний соус, bg: рибен сос, el: σάλτσα ψαριού, tr: balık sosu, ar: صلصة السمك, he: רוטב דגים, hi: फिश सॉस, th: น้ำปลา, vi: nước mắm | mắm, id: kecap ikan, ms: sos ikan, zh: 鱼露, ja: ナンプラー | 魚醤 | ヌクマム | しょっつる, ko: 액젓 | 피시소스 | 피쉬소스 | 멸치액젓 | 까나리액젓 | 참치액 | 멜젓 | 어간장 }
+  names: { en: nam pla | nuoc mam | patis | colatura | garum | anchovy sauce | aekjeot, es: salsa de pescado, fr: sauce de poisson | sauce poisson | nuoc-mâm, it: salsa di pesce | colatura | colatura di alici, de: fischsauce | fischsoße, pt: molho de peixe, nl: vissaus, sv: fisksås, pl: sos rybny, cs: rybí omáčka, ru: рыбный соус, uk: рибний соус, bg: рибен сос, el: σάλτσα ψαριού, tr: balık sosu, ar: صلصة السمك, he: רוטב דגים | פיש סוס | נאם פלה | גארום, hi: फिश सॉस, th: น้ำปลา, vi: nước mắm | mắm, id: kecap ikan, ms: sos ikan, zh: 鱼露, ja: ナンプラー | 魚醤 | ヌクマム | しょっつる, ko: 액젓 | 피시소스 | 피쉬소스 | 멸치액젓 | 까나리액젓 | 참치액 | 멜젓 | 어간장 }
 
 fermented fish:
   is: fish
@@ -88,7 +88,7 @@ oyster sauce:
   tags: [sugar]
   role: sauce
   serving: 18
-  names: { en: oyster flavored sauce, es: salsa de ostras | salsa de ostión, fr: sauce d'huître | sauce aux huîtres | sauce huître, it: salsa di ostriche, de: austernsauce | austernsoße, pt: molho de ostra, nl: oestersaus, sv: ostronsås, pl: sos ostrygowy, cs: ústřicová omáčka, ru: устричный соус, uk: устричний соус, bg: сос от стриди | стриден сос, el: σάλτσα στρειδιών, tr: istiridye sosu, ar: صلصة المحار, he: רוטב צדפות, hi: ऑयस्टर सॉस, th: น้ำมันหอย | ซอสหอยนางรม, vi: dầu hào | dầu hàu | sốt dầu hào, id: saus tiram | saos tiram | saori, ms: sos tiram | masak sos tiram, zh: 蚝油 | 蚝皇 | 耗油 | 毫油, ja: オイスターソース, ko: 굴소스 }
+  names: { en: oyster flavored sauce, es: salsa de ostras | salsa de ostión, fr: sauce d'huître | sauce aux huîtres | sauce huître, it: salsa di ostriche, de: austernsauce | austernsoße, pt: molho de ostra, nl: oestersaus, sv: ostronsås, pl: sos ostrygowy, cs: ústřicová omáčka, ru: устричный соус, uk: устричний соус, bg: сос от стриди | стриден сос, el: σάλτσα στρειδιών, tr: istiridye sosu, ar: صلصة المحار, he: רוטב צדפות | רוטב אויסטר | אויסטר סוס, hi: ऑयस्टर सॉस, th: น้ำมันหอย | ซอสหอยนางรม, vi: dầu hào | dầu hàu | sốt dầu hào, id: saus tiram | saos tiram | saori, ms: sos tiram | masak sos tiram, zh: 蚝油 | 蚝皇 | 耗油 | 毫油, ja: オイスターソース, ko: 굴소스 }
 
 vegetarian oyster sauce:
   is: soy
@@ -181,7 +181,7 @@ wholegrain mustard:
   nearest: true
   per100g: { kcal: 60, protein: 3.7, carb: 5.8, fat: 3.3, fibre: 4, sugar: 0.9, sodium: 1104 }
   sometimes: [sulphites]
-  names: { en: whole grain mustard | grain mustard | grainy mustard | seeded mustard | stone-ground mustard | creole mustard | pommery mustard, es: mostaza antigua, fr: moutarde à l'ancienne, ru: зернистая горчица, ja: 粒マスタード, ko: 홀그레인 }
+  names: { en: whole grain mustard | grain mustard | grainy mustard | seeded mustard | stone-ground mustard | creole mustard | pommery mustard, es: mostaza antigua, fr: moutarde à l'ancienne, ru: зернистая горчица, ja: 粒マスタード, ko: 홀그레인, he: חרדל גרגירים | חרדל גרגרים }
 
 worcestershire sauce:
   usda: 171610
@@ -191,7 +191,7 @@ worcestershire sauce:
   tags: [fish, sugar]
   role: seasoning
   serving: 6
-  names: { en: worcestershire | worcester sauce | lea and perrins | salsa inglesa | worchestershire | worcestshire | lea perrins, es: salsa inglesa | salsa perrins, fr: sauce worcestershire | sauce anglaise, it: salsa worcester, de: worcestersauce | worcestersoße, pt: molho inglês, nl: worcestersaus, sv: worcestersås, pl: sos worcester, cs: worcester, ru: вустерский соус | ворчестер, uk: вустерський соус, bg: уорчестър сос | уорчестър, el: σάλτσα γούστερ, tr: worcestershire sosu, ar: صلصة ورشستر, he: רוטב ווסטר, hi: वूस्टरशायर सॉस, th: วูสเตอร์ซอส | ซอสเปรี้ยว, vi: sốt worcestershire, id: kecap inggris | saus inggris, ms: sos worcestershire, zh: 喼汁 | 辣酱油 | 伍斯特酱, ja: ウスターソース, ko: 우스터소스 }
+  names: { en: worcestershire | worcester sauce | lea and perrins | salsa inglesa | worchestershire | worcestshire | lea perrins, es: salsa inglesa | salsa perrins, fr: sauce worcestershire | sauce anglaise, it: salsa worcester, de: worcestersauce | worcestersoße, pt: molho inglês, nl: worcestersaus, sv: worcestersås, pl: sos worcester, cs: worcester, ru: вустерский соус | ворчестер, uk: вустерський соус, bg: уорчестър сос | уорчестър, el: σάλτσα γούστερ, tr: worcestershire sosu, ar: صلصة ورشستر, he: רוטב ווסטר | ווסטרשייר | ווסטר, hi: वूस्टरशायर सॉस, th: วูสเตอร์ซอส | ซอสเปรี้ยว, vi: sốt worcestershire, id: kecap inggris | saus inggris, ms: sos worcestershire, zh: 喼汁 | 辣酱油 | 伍斯特酱, ja: ウスターソース, ko: 우스터소스 }
 
 steak sauce:
   usda: 171825
@@ -218,7 +218,7 @@ hot sauce:
   per100g: { kcal: 11, protein: 0.5, carb: 1.8, fat: 0.4, fibre: 0.3, sugar: 1.3, sodium: 2643 }
   role: sauce
   serving: 10
-  names: { en: tabasco | hot pepper sauce | louisiana hot sauce | cayenne pepper sauce | cholula | valentina | frank's red hot | texas pete | crystal hot sauce | tapatio | el yucateco | franks hot sauce | red hot sauce | redhot | truff sauce | pepper vinegar | pepper mash | chili water | fire sauce | diablo sauce | inferno sauce | atomic sauce | suicide sauce | ghost sauce | naga sauce, es: salsa picante, fr: sauce piquante, pt: molho de pimenta, pl: ostry sos | sos chilli, ru: табаско | острый соус, bg: лют сос, tr: acı sos, ar: شطة | صوص حار | تاباسكو, zh: 辣椒仔 | 辣椒酱 | 酸辣酱 | 辣酱, ja: タバスコ, ko: 핫소스, id: saus sambal | saos sambal | saos cabe | saus cabai | saus pedas | saos pedas | saos sambel | saus cabe, ms: sos cili | sos pedas, he: טבסקו, el: ταμπάσκο, uk: табаско, cs: chilli omáčka }
+  names: { en: tabasco | hot pepper sauce | louisiana hot sauce | cayenne pepper sauce | cholula | valentina | frank's red hot | texas pete | crystal hot sauce | tapatio | el yucateco | franks hot sauce | red hot sauce | redhot | truff sauce | pepper vinegar | pepper mash | chili water | fire sauce | diablo sauce | inferno sauce | atomic sauce | suicide sauce | ghost sauce | naga sauce, es: salsa picante, fr: sauce piquante, pt: molho de pimenta, pl: ostry sos | sos chilli, ru: табаско | острый соус, bg: лют сос, tr: acı sos, ar: شطة | صوص حار | تاباسكو, zh: 辣椒仔 | 辣椒酱 | 酸辣酱 | 辣酱, ja: タバスコ, ko: 핫소스, id: saus sambal | saos sambal | saos cabe | saus cabai | saus pedas | saos pedas | saos sambel | saus cabe, ms: sos cili | sos pedas, he: טבסקו | רוטב חריף | חריף אדום | חריף ירוק | חריף הבית | הוט סוס, el: ταμπάσκο, uk: табаско, cs: chilli omáčka }
 
 sriracha:
   is: chili
@@ -245,7 +245,7 @@ pickle relish:
   per100g: { kcal: 130, protein: 0.4, carb: 35.1, fat: 0.5, fibre: 1.1, sugar: 29.1, sodium: 811 }
   tags: [sugar]
   serving: 15
-  names: { en: relish | sweet relish | dill relish, bg: релиш, ru: релиш, uk: реліш }
+  names: { en: relish | sweet relish | dill relish, bg: релиш, ru: релиш, uk: реліш, he: רליש }
 
 chutney:
   usda: 63409020
@@ -278,7 +278,7 @@ balsamic vinegar:
   per100g: { kcal: 88, protein: 0.5, carb: 17, fat: 0, fibre: 0, sugar: 15, sodium: 23 }
   usually: [sulphites]
   serving: 12
-  names: { en: balsamic | balsamico | aceto balsamico | aged balsamic, es: vinagre balsámico | balsámico | vinagre de módena | crema balsámica | crema de módena | crema de vinagre, fr: vinaigre balsamique | balsamique | crème de balsamique | crème balsamique, it: aceto balsamico | balsamico | crema di aceto balsamico | crema di balsamico | glassa balsamica, de: balsamico | balsamessig, pt: vinagre balsâmico | balsâmico, nl: balsamico, sv: balsamvinäger | balsamico, pl: ocet balsamiczny | balsamiczny, cs: balzamiko | balsamikový, ru: бальзамик | бальзамический, uk: бальзамік | бальзамічний, bg: балсамико | балсамов оцет | балсамов, el: βαλσάμικο | μπαλσάμικο, tr: balzamik, ar: بلسمك | خل بلسمي, he: בלסמי, hi: बाल्समिक, th: บัลซามิก, vi: giấm balsamic, id: cuka balsamik, ms: cuka balsamik, zh: 意大利黑醋 | 巴萨米克, ja: バルサミコ, ko: 발사믹 }
+  names: { en: balsamic | balsamico | aceto balsamico | aged balsamic, es: vinagre balsámico | balsámico | vinagre de módena | crema balsámica | crema de módena | crema de vinagre, fr: vinaigre balsamique | balsamique | crème de balsamique | crème balsamique, it: aceto balsamico | balsamico | crema di aceto balsamico | crema di balsamico | glassa balsamica, de: balsamico | balsamessig, pt: vinagre balsâmico | balsâmico, nl: balsamico, sv: balsamvinäger | balsamico, pl: ocet balsamiczny | balsamiczny, cs: balzamiko | balsamikový, ru: бальзамик | бальзамический, uk: бальзамік | бальзамічний, bg: балсамико | балсамов оцет | балсамов, el: βαλσάμικο | μπαλσάμικο, tr: balzamik, ar: بلسمك | خل بلسمي, he: בלסמי | בלסמיקו, hi: बाल्समिक, th: บัลซามิก, vi: giấm balsamic, id: cuka balsamik, ms: cuka balsamik, zh: 意大利黑醋 | 巴萨米克, ja: バルサミコ, ko: 발사믹 }
 
 grape must:
   is: grape
@@ -296,21 +296,21 @@ wine vinegar:
   usda: 172240
   per100g: { kcal: 19, protein: 0, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 8 }
   usually: [sulphites]
-  names: { en: red wine vinegar | white wine vinegar | sherry vinegar | champagne vinegar | banyuls vinegar | moscatel vinegar | chardonnay vinegar, es: vinagre de jerez | vinagre de vino, fr: vinaigre de vin | vinaigre de xérès, it: aceto di vino, de: weinessig, ru: винный уксус, sv: vinvinäger }
+  names: { en: red wine vinegar | white wine vinegar | sherry vinegar | champagne vinegar | banyuls vinegar | moscatel vinegar | chardonnay vinegar, es: vinagre de jerez | vinagre de vino, fr: vinaigre de vin | vinaigre de xérès, it: aceto di vino, de: weinessig, ru: винный уксус, sv: vinvinäger, he: חומץ יין | חומץ בן יין | חומץ שרי }
 
 cider vinegar:
   is: vinegar
   usda: 173469
   per100g: { kcal: 21, protein: 0, carb: 0.9, fat: 0, fibre: 0, sugar: 0.4, sodium: 5 }
   sometimes: [sulphites]
-  names: { en: apple cider vinegar | apple vinegar | acv, fr: vinaigre de cidre, de: apfelessig, es: vinagre de manzana | vinagre de sidra }
+  names: { en: apple cider vinegar | apple vinegar | acv, fr: vinaigre de cidre, de: apfelessig, es: vinagre de manzana | vinagre de sidra, he: חומץ תפוחים }
 
 rice vinegar:
   is: vinegar
   usda: 172237
   nearest: true
   per100g: { kcal: 18, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
-  names: { en: rice wine vinegar | sushi vinegar, fr: vinaigre de riz, de: reisessig, zh: 米醋, ja: 米酢, es: vinagre de arroz }
+  names: { en: rice wine vinegar | sushi vinegar, fr: vinaigre de riz, de: reisessig, zh: 米醋, ja: 米酢, es: vinagre de arroz, he: חומץ אורז }
 
 black vinegar:
   is: vinegar
@@ -335,7 +335,7 @@ mirin:
   tags: [alcohol, sugar]
   role: seasoning
   serving: 10
-  names: { en: sweet rice wine | sweet sake, ru: мирин, zh: 味醂 | 味淋, ja: みりん | 味醂, ko: 미림 | 맛술, uk: мірін }
+  names: { en: sweet rice wine | sweet sake, ru: мирин, zh: 味醂 | 味淋, ja: みりん | 味醂, ko: 미림 | 맛술, uk: мірін, he: מירין }
 
 shaoxing wine:
   usda: 93401100
@@ -371,7 +371,7 @@ orange blossom water:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: seasoning
   serving: 3
-  names: { en: orange blossom | orange flower water, es: azahar, fr: fleur d'oranger, ar: ماء الزهر }
+  names: { en: orange blossom | orange flower water, es: azahar, fr: fleur d'oranger, ar: ماء الزهر, he: מי זהר | מי פריחת הדרים }
 
 liquid smoke:
   usda: 94000100
@@ -393,7 +393,7 @@ baking powder:
   per100g: { kcal: 51, protein: 0.1, carb: 24.1, fat: 0, fibre: 0.2, sugar: 0, sodium: 7893 }
   role: seasoning
   serving: 2
-  names: { en: raising agent, tr: kabartma tozu | karbonat }
+  names: { en: raising agent, tr: kabartma tozu | karbonat, he: אבקת אפייה }
 
 baking soda:
   usda: 175040
@@ -414,7 +414,7 @@ agar:
   per100g: { kcal: 306, protein: 6.2, carb: 80.9, fat: 0.3, fibre: 7.7, sugar: 3, sodium: 102 }
   role: seasoning
   serving: 2
-  names: { en: agar agar | kanten | carrageenan, th: วุ้น, vi: rau câu | xoa xoa | xu xoa | mủ trôm | tuyết yến | nhựa đào, id: agar-agar, ms: agar-agar, zh: 琼脂 | 寒天 | 洋菜, ja: 寒天, ko: 한천 | 우뭇가사리 | 우무묵 | 우묵 | 우무 }
+  names: { en: agar agar | kanten | carrageenan, th: วุ้น, vi: rau câu | xoa xoa | xu xoa | mủ trôm | tuyết yến | nhựa đào, id: agar-agar, ms: agar-agar, zh: 琼脂 | 寒天 | 洋菜, ja: 寒天, ko: 한천 | 우뭇가사리 | 우무묵 | 우묵 | 우무, he: אגר }
 
 pectin:
   usda: 168821
@@ -438,7 +438,7 @@ food coloring:
   tags: [processed]
   role: seasoning
   serving: 1
-  names: { en: food colouring | food dye | artificial color | artificial colour, es: colorante, fr: colorant, de: farbstoff }
+  names: { en: food colouring | food dye | artificial color | artificial colour, es: colorante, fr: colorant, de: farbstoff, he: צבע מאכל }
 
 edible gold:
   usda: 94000100

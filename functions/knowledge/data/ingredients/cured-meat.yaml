@@ -7,7 +7,7 @@ cured meat:
   per100g: { kcal: 407, protein: 22.6, carb: 1.6, fat: 33.7, fibre: 0, sugar: 0, sodium: 2260 }
   tags: [processed]
   serving: 60
-  names: { en: cold cuts | cold meats | deli meat | salumi | charcuterie meats | italian meats | deli meats | lunch meat | cured meats | boar's head, es: embutido | embutidos | fiambre | ibéricos | chacina | lomito ibérico | embuchado, fr: charcuterie | cochonnaille, it: salumi | affettati | mocetta | lonzino | lonza stagionata | culaccia | fiocchetto | slinzega | violino di capra, de: aufschnitt | wurstwaren, pt: enchidos | frios | embutidos, nl: vleeswaren, sv: chark | charkuterier, pl: wędlina | wędliny | baleron, cs: uzeniny, ru: копчёности | мясные деликатесы, uk: копченості | балик, bg: колбаси | саздърма | мезета сухи | бабек | старец | сушеница | кайзер, el: αλλαντικά, tr: şarküteri, ar: لحوم باردة, he: בשר מעושן, hi: कोल्ड कट्स, th: โคลด์คัท, vi: thịt muối, id: daging olahan, ms: daging awet, zh: 腊味, ko: 샤퀴테리 }
+  names: { en: cold cuts | cold meats | deli meat | salumi | charcuterie meats | italian meats | deli meats | lunch meat | cured meats | boar's head, es: embutido | embutidos | fiambre | ibéricos | chacina | lomito ibérico | embuchado, fr: charcuterie | cochonnaille, it: salumi | affettati | mocetta | lonzino | lonza stagionata | culaccia | fiocchetto | slinzega | violino di capra, de: aufschnitt | wurstwaren, pt: enchidos | frios | embutidos, nl: vleeswaren, sv: chark | charkuterier, pl: wędlina | wędliny | baleron, cs: uzeniny, ru: копчёности | мясные деликатесы, uk: копченості | балик, bg: колбаси | саздърма | мезета сухи | бабек | старец | сушеница | кайзер, el: αλλαντικά, tr: şarküteri, ar: لحوم باردة, he: בשר מעושן | נקניקים | שרקוטרי | חזה אווז מעושן | אווז מעושן, hi: कोल्ड कट्स, th: โคลด์คัท, vi: thịt muối, id: daging olahan, ms: daging awet, zh: 腊味, ko: 샤퀴테리 }
 
 ham:
   is: cured meat
@@ -36,7 +36,7 @@ speck:
   nearest: true
   per100g: { kcal: 195, protein: 27.8, carb: 0.3, fat: 8.3, fibre: 0, sugar: 0, sodium: 2695 }
   serving: 40
-  names: { en: tyrolean ham, it: speck, de: schinkenspeck | tiroler speck, ru: спек | шпек }
+  names: { en: tyrolean ham, it: speck, de: schinkenspeck | tiroler speck, ru: спек | шпек, he: שפק }
 
 bacon:
   is: cured meat
@@ -70,7 +70,7 @@ beef bacon:
   tags: [processed]
   role: topping
   serving: 25
-  names: { en: beef rasher | veal bacon, tr: dana bacon | dana jambon | füme et, ar: بيف بيكون | بيكون بقري, id: daging asap | sapi asap | smoke beef | smoked beef | sei sapi | sei }
+  names: { en: beef rasher | veal bacon, tr: dana bacon | dana jambon | füme et, ar: بيف بيكون | بيكون بقري, id: daging asap | sapi asap | smoke beef | smoked beef | sei sapi | sei, he: בייקון בקר | בייקון טלה | בייקון עגל }
 
 pancetta:
   is: bacon
@@ -78,7 +78,7 @@ pancetta:
   nearest: true
   per100g: { kcal: 393, protein: 13.7, carb: 0, fat: 37.1, fibre: 0, sugar: 0.4, sodium: 751 }
   serving: 30
-  names: { fr: ventrèche, it: pancetta, ru: панчетта, bg: панчета, ja: パンチェッタ, ko: 판체타, cs: panchetta }
+  names: { fr: ventrèche, it: pancetta, ru: панчетта, bg: панчета, ja: パンチェッタ, ko: 판체타, cs: panchetta, he: פנצ'טה }
 
 guanciale:
   is: bacon
@@ -86,7 +86,7 @@ guanciale:
   nearest: true
   per100g: { kcal: 655, protein: 6.4, carb: 0, fat: 69.6, fibre: 0, sugar: 0, sodium: 25 }
   serving: 35
-  names: { en: cured pork cheek | jowl bacon, es: papada, it: guanciale, ru: гуанчиале, ja: グアンチャーレ, ko: 관찰레, pl: podgardle }
+  names: { en: cured pork cheek | jowl bacon, es: papada, it: guanciale, ru: гуанчиале, ja: グアンチャーレ, ko: 관찰레, pl: podgardle, he: גואנצ'לה }
 
 lardo:
   is: cured meat
@@ -144,7 +144,7 @@ jerky:
   sometimes: [soy, gluten, fish]
   tags: [processed]
   serving: 30
-  names: { en: beef jerky | biltong | pipikaula | quanta, th: เนื้อสวรรค์, vi: bò khô | khô bò | khô gà | gà khô | trâu gác bếp | thịt gác bếp | khô heo | heo khô | khô nai, id: abon, zh: 牛肉干 | 肉脯 | 肉干, ja: ジャーキー, ko: 육포, it: coppiette }
+  names: { en: beef jerky | biltong | pipikaula | quanta, th: เนื้อสวรรค์, vi: bò khô | khô bò | khô gà | gà khô | trâu gác bếp | thịt gác bếp | khô heo | heo khô | khô nai, id: abon, zh: 牛肉干 | 肉脯 | 肉干, ja: ジャーキー, ko: 육포, it: coppiette, he: בילטונג | ג'רקי }
 
 pastirma:
   is: beef
@@ -153,7 +153,7 @@ pastirma:
   per100g: { kcal: 153, protein: 31.1, carb: 2.8, fat: 1.9, fibre: 0, sugar: 2.7, sodium: 2790 }
   tags: [processed]
   serving: 40
-  names: { en: basturma | basterma | pastourma, ru: бастурма, uk: бастурма, bg: пастърма, el: παστουρμάς, tr: pastırma | pastırmalı, ar: بسطرمة | بسترما }
+  names: { en: basturma | basterma | pastourma, ru: бастурма, uk: бастурма, bg: пастърма, el: παστουρμάς, tr: pastırma | pastırmalı, ar: بسطرمة | بسترما, he: בסטורמה | בסטרמה }
 
 deli turkey:
   is: turkey
@@ -161,7 +161,7 @@ deli turkey:
   per100g: { kcal: 106, protein: 14.8, carb: 2.2, fat: 3.8, fibre: 0, sugar: 0.9, sodium: 810 }
   tags: [processed]
   serving: 80
-  names: { en: smoked turkey | turkey ham | sliced turkey | turkey pastrami, es: jamón de pavo, fr: jambon de dinde, it: fesa di tacchino, de: putenschinken | putenbrustschinken | truthahnschinken, pt: peito de peru | blanquet | chester, tr: hindi füme | hindi jambon, ar: تركي مدخن | حبش مدخن | رومي مدخن | تيركي, bg: пуешко филе пушено | пуешка шунка, he: פסטרמה הודו }
+  names: { en: smoked turkey | turkey ham | sliced turkey | turkey pastrami, es: jamón de pavo, fr: jambon de dinde, it: fesa di tacchino, de: putenschinken | putenbrustschinken | truthahnschinken, pt: peito de peru | blanquet | chester, tr: hindi füme | hindi jambon, ar: تركي مدخن | حبش مدخن | رومي مدخن | تيركي, bg: пуешко филе пушено | пуешка шунка, he: פסטרמה הודו | הודו מעושן | חזה הודו מעושן }
 
 smoked pork:
   is: cured meat
@@ -197,7 +197,7 @@ sausage:
   sometimes: [gluten, soy, dairy, mustard, sulphites]
   tags: [processed]
   serving: 90
-  names: { en: sausage meat | sausage patty | sausage link | sausage crumbles | wurst | snag | saus | sausg | links sausage | boudin | chaurice | conecuh | red hots | texas hot guts | crepinette | saucisse | morteau | diots | little smokies | lil smokies | smokies | forcemeat | toulouse | knoblewurst | sausage crumble, es: salchicha | salchi, fr: saucisse, it: salsiccia | salsicce | pastin, de: wurst | würste | würstchen | würstl | würstel | wursteinlage, pt: linguiça | salsicha, nl: worst | worstje | saucijs, sv: korv, pl: kiełbasa | kiełbaski, cs: klobása | klobásky, ru: колбаса | колбаски, uk: ковбаса | ковбаски, bg: наденица | карначе | наденички | вурст | вурстчета | наденичка, el: λουκάνικο | λουκάνικα, tr: sosis | sosisli, ar: نقانق | سوسيس | هوت دوق, he: נקניקיה | נקניקיות | נקניק | צ'וריסוס, hi: सॉसेज, th: ไส้กรอก | ซอสเซจ, vi: xúc xích | xúc xích xông khói | hồ lô, id: sosis | sossis | sozis | kanzler, ms: sosej | sosej jumbo | hotdog sosej | sosis, zh: 香肠 | 肉肠 | 烤肠 | 手掰肠 | 亲亲肠 | 脆皮肠 | 台湾肠 | 鸡尾肠 | 司华力肠 | 肠多多, ja: ソーセージ | 腸詰 | フランク, ko: 소세지바 | 살시챠 }
+  names: { en: sausage meat | sausage patty | sausage link | sausage crumbles | wurst | snag | saus | sausg | links sausage | boudin | chaurice | conecuh | red hots | texas hot guts | crepinette | saucisse | morteau | diots | little smokies | lil smokies | smokies | forcemeat | toulouse | knoblewurst | sausage crumble, es: salchicha | salchi, fr: saucisse, it: salsiccia | salsicce | pastin, de: wurst | würste | würstchen | würstl | würstel | wursteinlage, pt: linguiça | salsicha, nl: worst | worstje | saucijs, sv: korv, pl: kiełbasa | kiełbaski, cs: klobása | klobásky, ru: колбаса | колбаски, uk: ковбаса | ковбаски, bg: наденица | карначе | наденички | вурст | вурстчета | наденичка, el: λουκάνικο | λουκάνικα, tr: sosis | sosisli, ar: نقانق | سوسيس | هوت دوق, he: נקניקיה | נקניקיות | נקניק | צ'וריסוס | סלסיצ'ה | סוסג', hi: सॉसेज, th: ไส้กรอก | ซอสเซจ, vi: xúc xích | xúc xích xông khói | hồ lô, id: sosis | sossis | sozis | kanzler, ms: sosej | sosej jumbo | hotdog sosej | sosis, zh: 香肠 | 肉肠 | 烤肠 | 手掰肠 | 亲亲肠 | 脆皮肠 | 台湾肠 | 鸡尾肠 | 司华力肠 | 肠多多, ja: ソーセージ | 腸詰 | フランク, ko: 소세지바 | 살시챠 }
 
 pork sausage:
   is: sausage
@@ -253,7 +253,7 @@ bratwurst:
   per100g: { kcal: 333, protein: 13.7, carb: 2.9, fat: 29.2, fibre: 0, sugar: 0, sodium: 846 }
   sometimes: [celery]
   serving: 130
-  names: { en: brat | rostbratwurst | german sausage | nuremberg sausage | thuringer, de: bratwurst | bratwürste | rostbratwurst | rostbratwürstchen | nürnberger, nl: braadworst, zh: 德国香肠 | 德式香肠 | 德肠 }
+  names: { en: brat | rostbratwurst | german sausage | nuremberg sausage | thuringer, de: bratwurst | bratwürste | rostbratwurst | rostbratwürstchen | nürnberger, nl: braadworst, zh: 德国香肠 | 德式香肠 | 德肠, he: בראטוורסט }
 
 weisswurst:
   is: sausage
@@ -318,7 +318,7 @@ sucuk:
   per100g: { kcal: 261, protein: 12.6, carb: 1.9, fat: 22.2, fibre: 0, sugar: 1.5, sodium: 1140 }
   tags: [processed]
   serving: 50
-  names: { en: sujuk | soujouk | sojouk | sudzuk | turkish sausage, de: knoblauchwurst, ru: суджук, bg: суджук, el: σουτζούκι, tr: sucuk | sucuklu | sucuğu, ar: سجق }
+  names: { en: sujuk | soujouk | sojouk | sudzuk | turkish sausage, de: knoblauchwurst, ru: суджук, bg: суджук, el: σουτζούκι, tr: sucuk | sucuklu | sucuğu, ar: سجق, he: סוג'וק }
 
 chinese sausage:
   is: sausage
@@ -355,7 +355,7 @@ salami:
   per100g: { kcal: 425, protein: 21.7, carb: 1.2, fat: 37, fibre: 0, sugar: 1.2, sodium: 1890 }
   sometimes: [dairy, mustard]
   serving: 40
-  names: { en: salame | genoa salami | soppressata | sopressata | finocchiona | saucisson | saucisson sec | salchichon | fuet | lukanka | spianata | ventricina | summer sausage | landjäger | felino | cacciatorini | calabrese salami | sopressa | saucisson d'arles | rosette de lyon | hard salami | lebanon bologna | milano salami | napoli salami | toscano salami | soppresata | supersata | hot sopp | sopp | strolghino | ciauscolo | cervelat | genoa | thuringer sausage, es: salami | salchichón | fuet | salame, fr: salami | saucisson | rosette | jésus de lyon | sauciflard, it: salame | salamino | soppressata | spianata | strolghino | ciauscolo | soppressa | sopressa | cacciatorino | sbriciolona | corallina, de: salami | landjäger | kaminwurzen | kaminwurz | salsiz | hauswürstel | boxele | ahle wurst, pt: salame, nl: salami | cervelaat | metworst | droge worst | snijworst, sv: salami, pl: salami | spianata | spinata, cs: salám | uherák | vysočina | herkules | poličan | lovecký salám | paprikáč, ru: салями | сервелат, uk: салямі, bg: салам | луканка | шпек, el: σαλάμι, tr: salam | macarsalam, ar: سلامي, he: סלמי, hi: सलामी, th: ซาลามี่, vi: xúc xích ý, id: salami, ms: salami, zh: 萨拉米 | 莎乐美肠, ja: サラミ, ko: 살라미 }
+  names: { en: salame | genoa salami | soppressata | sopressata | finocchiona | saucisson | saucisson sec | salchichon | fuet | lukanka | spianata | ventricina | summer sausage | landjäger | felino | cacciatorini | calabrese salami | sopressa | saucisson d'arles | rosette de lyon | hard salami | lebanon bologna | milano salami | napoli salami | toscano salami | soppresata | supersata | hot sopp | sopp | strolghino | ciauscolo | cervelat | genoa | thuringer sausage, es: salami | salchichón | fuet | salame, fr: salami | saucisson | rosette | jésus de lyon | sauciflard, it: salame | salamino | soppressata | spianata | strolghino | ciauscolo | soppressa | sopressa | cacciatorino | sbriciolona | corallina, de: salami | landjäger | kaminwurzen | kaminwurz | salsiz | hauswürstel | boxele | ahle wurst, pt: salame, nl: salami | cervelaat | metworst | droge worst | snijworst, sv: salami, pl: salami | spianata | spinata, cs: salám | uherák | vysočina | herkules | poličan | lovecký salám | paprikáč, ru: салями | сервелат, uk: салямі, bg: салам | луканка | шпек, el: σαλάμι, tr: salam | macarsalam, ar: سلامي, he: סלמי | סרוולד, hi: सलामी, th: ซาลามี่, vi: xúc xích ý, id: salami, ms: salami, zh: 萨拉米 | 莎乐美肠, ja: サラミ, ko: 살라미 }
 
 pepperoni:
   is: cured meat
@@ -383,7 +383,7 @@ nduja:
   per100g: { kcal: 341, protein: 19.3, carb: 2.6, fat: 28.1, fibre: 0, sugar: 0, sodium: 983 }
   role: topping
   serving: 25
-  names: { en: n'duja, ru: ндуйя, ja: ンドゥイヤ }
+  names: { en: n'duja, ru: ндуйя, ja: ンドゥイヤ, he: אנדויה | נדויה }
 
 sobrasada:
   is: cured meat

@@ -17,7 +17,7 @@ milk:
   tags: [lactose]
   role: drink
   serving: 240
-  names: { en: whole milk | cow's milk | cow milk | full cream milk | full fat milk | fresh milk | steamed milk | milk foam | foamed milk | dairy milk | doodh | milky | 2% milk | semi-skim | skim | skimmed | lactaid | cereal milk | microfoam | froth | frothed milk | jersey milk, es: leche | llet, fr: lait, it: latte, de: milch | vollmilch | kuhmilch | milchschaum, pt: leite, nl: melk, sv: mjölk, pl: mleko | mleczny | mlekiem, cs: mléko | mléčný, ru: молоко | молочный | молока | молоком | молоке, uk: молоко | молочний, bg: мляко | прясно мляко | млечен | млечна, el: γάλα | γάλακτος, tr: süt | sütlü, ar: حليب | ميلك, he: חלב, hi: दूध | मिल्क, th: นม | นมสด | มิลค์, vi: sữa | sữa tươi, id: susu | susu segar | susu murni | susu sapi | susu uht | dancow | ultramilk | indomilk | susu putih | fresh milk, ms: susu | susu segar | susu lembu | susu kotak, zh: 牛奶 | 奶 | 鲜奶 | 牛乳 | 奶香 | 鲜乳 | 厚乳 | 冰博克, ja: 牛乳 | ミルク | ぎゅうにゅう | みるく, ko: 우유 | 밀크 | 흰우유 | 멸균우유 }
+  names: { en: whole milk | cow's milk | cow milk | full cream milk | full fat milk | fresh milk | steamed milk | milk foam | foamed milk | dairy milk | doodh | milky | 2% milk | semi-skim | skim | skimmed | lactaid | cereal milk | microfoam | froth | frothed milk | jersey milk, es: leche | llet, fr: lait, it: latte, de: milch | vollmilch | kuhmilch | milchschaum, pt: leite, nl: melk, sv: mjölk, pl: mleko | mleczny | mlekiem, cs: mléko | mléčný, ru: молоко | молочный | молока | молоком | молоке, uk: молоко | молочний, bg: мляко | прясно мляко | млечен | млечна, el: γάλα | γάλακτος, tr: süt | sütlü, ar: حليب | ميلك, he: חלב | מילק, hi: दूध | मिल्क, th: นม | นมสด | มิลค์, vi: sữa | sữa tươi, id: susu | susu segar | susu murni | susu sapi | susu uht | dancow | ultramilk | indomilk | susu putih | fresh milk, ms: susu | susu segar | susu lembu | susu kotak, zh: 牛奶 | 奶 | 鲜奶 | 牛乳 | 奶香 | 鲜乳 | 厚乳 | 冰博克, ja: 牛乳 | ミルク | ぎゅうにゅう | みるく, ko: 우유 | 밀크 | 흰우유 | 멸균우유 }
 
 low-fat milk:
   is: milk
@@ -106,7 +106,7 @@ cream:
   tags: [lactose]
   role: sauce
   serving: 40
-  names: { en: heavy cream | double cream | whipping cream | fresh cream | pouring cream | thickened cream | sweet cream | malai | panna, es: nata | crema de leche | crema, fr: crème | crème liquide | crème fleurette | fleurette, it: panna | crema di latte, de: sahne | rahm | obers | nidel | nidle, pt: natas | creme de leite | nata, nl: room | kookroom, sv: grädde | grädd, pl: śmietanka | śmietankowy | śmietankowo, cs: smetana | smetanový | smetaně | smetanovo | smotana | smotanový, ru: сливки | сливочный | сливок | сливочно, uk: вершки | вершковий | вершково, bg: сметана | сметанов, el: κρέμα γάλακτος, tr: krema | kremalı, ar: كريمة | كريم | كريما | كريمة خفق, he: שמנת | קרם, hi: क्रीम | मलाई, th: ครีม | ครีมสด, vi: kem tươi | kem sữa | kem béo, id: krim, ms: krim, zh: 奶油 | 忌廉 | 鲜奶油 | 淡奶油, zh-Hant: 鮮忌廉, ja: クリーム | 生クリーム, ko: 크림 | 생크림 }
+  names: { en: heavy cream | double cream | whipping cream | fresh cream | pouring cream | thickened cream | sweet cream | malai | panna, es: nata | crema de leche | crema, fr: crème | crème liquide | crème fleurette | fleurette, it: panna | crema di latte, de: sahne | rahm | obers | nidel | nidle, pt: natas | creme de leite | nata, nl: room | kookroom, sv: grädde | grädd, pl: śmietanka | śmietankowy | śmietankowo, cs: smetana | smetanový | smetaně | smetanovo | smotana | smotanový, ru: сливки | сливочный | сливок | сливочно, uk: вершки | вершковий | вершково, bg: сметана | сметанов, el: κρέμα γάλακτος, tr: krema | kremalı, ar: كريمة | كريم | كريما | كريمة خفق, he: שמנת | קרם | קרים | שמנת מתוקה | שמנת לבישול | פאנה, hi: क्रीम | मलाई, th: ครีม | ครีมสด, vi: kem tươi | kem sữa | kem béo, id: krim, ms: krim, zh: 奶油 | 忌廉 | 鲜奶油 | 淡奶油, zh-Hant: 鮮忌廉, ja: クリーム | 生クリーム, ko: 크림 | 생크림 }
 
 light cream:
   is: cream
@@ -122,7 +122,7 @@ whipped cream:
   tags: [sugar]
   role: topping
   serving: 25
-  names: { en: chantilly | chantilly cream | crème chantilly | whipped topping | whip cream | squirty cream | cold foam | cool whip | whip topping | schlag | sweet foam | cream top | reddi wip | soft cream, es: nata montada | crema batida | chantilly, fr: chantilly | crème chantilly | crème fouettée, it: panna montata, de: schlagsahne | schlagobers | schlagrahm | geschlagene sahne | sahnetupfer, pt: chantili | chantilly | chantily, nl: slagroom, sv: vispgrädde | vispad grädde | visp, pl: bita śmietana, cs: šlehačka, ru: взбитые сливки, uk: збиті вершки, bg: бита сметана, el: σαντιγί, tr: krem şanti, ar: كريمة مخفوقة | كريم شانتيه, he: קצפת, hi: व्हिप्ड क्रीम, th: วิปครีม | วิปปิ้งครีม | วิป, vi: kem đánh bông, id: krim kocok, ms: krim putar, zh: 打发奶油 | 掼奶油, ja: ホイップ | ホイップクリーム, ko: 휘핑크림 | 휘핑 }
+  names: { en: chantilly | chantilly cream | crème chantilly | whipped topping | whip cream | squirty cream | cold foam | cool whip | whip topping | schlag | sweet foam | cream top | reddi wip | soft cream, es: nata montada | crema batida | chantilly, fr: chantilly | crème chantilly | crème fouettée, it: panna montata, de: schlagsahne | schlagobers | schlagrahm | geschlagene sahne | sahnetupfer, pt: chantili | chantilly | chantily, nl: slagroom, sv: vispgrädde | vispad grädde | visp, pl: bita śmietana, cs: šlehačka, ru: взбитые сливки, uk: збиті вершки, bg: бита сметана, el: σαντιγί, tr: krem şanti, ar: كريمة مخفوقة | كريم شانتيه, he: קצפת | שנטילי | קרם שנטילי | שנטיי, hi: व्हिप्ड क्रीम, th: วิปครีม | วิปปิ้งครีม | วิป, vi: kem đánh bông, id: krim kocok, ms: krim putar, zh: 打发奶油 | 掼奶油, ja: ホイップ | ホイップクリーム, ko: 휘핑크림 | 휘핑 }
 
 clotted cream:
   is: cream
@@ -138,7 +138,7 @@ sour cream:
   usda: 12310100
   per100g: { kcal: 196, protein: 3.1, carb: 5.6, fat: 18, fibre: 0, sugar: 3.4, sodium: 50 }
   serving: 30
-  names: { en: soured cream | crema | mexican crema | crema mexicana | smetana, es: crema agria | crema ácida | nata agria | suero costeño | suero | salsa agria, fr: crème aigre | crème sure, it: panna acida, de: sauerrahm | saure sahne | schmand | schmant | sauerrahmsauce, pt: creme azedo | natas azedas, nl: zure room, sv: gräddfil, pl: śmietana | śmietanowy | kwaśna śmietana, cs: zakysaná smetana | kysaná smetana | zakysanka, ru: сметана | сметанный | сметанка, uk: сметана | сметанний, bg: заквасена сметана, el: ξινή κρέμα, tr: ekşi krema, ar: كريمة حامضة | ساور كريم, he: שמנת חמוצה, hi: खट्टी क्रीम | सावर क्रीम, th: ซาวร์ครีม | ซาวครีม, vi: kem chua, id: krim asam, ms: krim masam, zh: 酸奶油 | 嚼克 | 嚼口, ja: サワークリーム, ko: 사워크림 }
+  names: { en: soured cream | crema | mexican crema | crema mexicana | smetana, es: crema agria | crema ácida | nata agria | suero costeño | suero | salsa agria, fr: crème aigre | crème sure, it: panna acida, de: sauerrahm | saure sahne | schmand | schmant | sauerrahmsauce, pt: creme azedo | natas azedas, nl: zure room, sv: gräddfil, pl: śmietana | śmietanowy | kwaśna śmietana, cs: zakysaná smetana | kysaná smetana | zakysanka, ru: сметана | сметанный | сметанка, uk: сметана | сметанний, bg: заквасена сметана, el: ξινή κρέμα, tr: ekşi krema, ar: كريمة حامضة | ساور كريم, he: שמנת חמוצה | סאוור קרים | סמטנה, hi: खट्टी क्रीम | सावर क्रीम, th: ซาวร์ครีม | ซาวครีม, vi: kem chua, id: krim asam, ms: krim masam, zh: 酸奶油 | 嚼克 | 嚼口, ja: サワークリーム, ko: 사워크림 }
 
 crème fraîche:
   is: cream
@@ -155,7 +155,7 @@ yogurt:
   tags: [lactose]
   role: sauce
   serving: 80
-  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube | doi | thayir | mosaru | perugu | yiaourti, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte | danone | danoninho, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový, ru: йогурт | йогуртовый | мацони | катык | скир, uk: йогурт | йогуртовий | мацоні, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama | yoğurdun, ar: زبادي | لبن | روب | لبن رايب | رايب, he: יוגורט, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
+  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube | doi | thayir | mosaru | perugu | yiaourti, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte | danone | danoninho, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový, ru: йогурт | йогуртовый | мацони | катык | скир, uk: йогурт | йогуртовий | мацоні, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama | yoğurdun, ar: زبادي | لبن | روب | لبن رايب | رايب, he: יוגורט | אשל | יוגורט כבשים | יוגורט עיזים | יוגורט באפלו | יוגורט צאן, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
 
 greek yogurt:
   is: yogurt
@@ -180,7 +180,7 @@ labneh:
   nearest: true
   per100g: { kcal: 97, protein: 9, carb: 4, fat: 5, fibre: 0, sugar: 4, sodium: 35 }
   serving: 70
-  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca, ru: лабне | сюзьма, tr: labne, ar: لبنة, he: לבנה | לאבנה, bg: лабне, el: λαμπνέ | ξύγαλο, uk: лабне }
+  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca, ru: лабне | сюзьма, tr: labne, ar: لبنة, he: לבנה | לאבנה | לבאנה | לבנייה, bg: лабне, el: λαμπνέ | ξύγαλο, uk: лабне }
 
 kefir:
   is: milk
@@ -194,7 +194,7 @@ kashk:
   nearest: true
   per100g: { kcal: 97, protein: 9, carb: 4, fat: 5, fibre: 0, sugar: 4, sodium: 35 }
   serving: 25
-  names: { en: jameed | qurut | dried yogurt, tr: kurut, ar: جميد | كشك | إقط, ru: курт }
+  names: { en: jameed | qurut | dried yogurt, tr: kurut, ar: جميد | كشك | إقط, ru: курт, he: ג'מיד | אבן יוגורט }
 
 butter:
   is: dairy
@@ -216,7 +216,7 @@ ghee:
   usda: 81204000
   per100g: { kcal: 876, protein: 0.3, carb: 0, fat: 99.5, fibre: 0, sugar: 0, sodium: 2 }
   serving: 12
-  names: { en: clarified butter | desi ghee | samneh | smen | butterfat | butter oil, es: mantequilla clarificada, fr: beurre clarifié, it: burro chiarificato, de: butterschmalz | ghee, pt: manteiga clarificada | manteiga de garrafa, nl: geklaarde boter, sv: skirat smör, pl: masło klarowane, cs: přepuštěné máslo | ghí, ru: топлёное масло | гхи, uk: топлене масло | пряжене масло | гхі, bg: гхи, el: βούτυρο γκι, tr: sade yağ | sadeyağ, ar: سمن | سمنة | سمن بلدي, he: גהי | סמנה, hi: घी | देसी घी, th: เนยใส, vi: bơ ghee, id: minyak samin, ms: minyak sapi, zh: 酥油, ja: ギー, ko: 기버터 }
+  names: { en: clarified butter | desi ghee | samneh | smen | butterfat | butter oil, es: mantequilla clarificada, fr: beurre clarifié, it: burro chiarificato, de: butterschmalz | ghee, pt: manteiga clarificada | manteiga de garrafa, nl: geklaarde boter, sv: skirat smör, pl: masło klarowane, cs: přepuštěné máslo | ghí, ru: топлёное масло | гхи, uk: топлене масло | пряжене масло | гхі, bg: гхи, el: βούτυρο γκι, tr: sade yağ | sadeyağ, ar: سمن | سمنة | سمن بلدي, he: גהי | סמנה | חמאה מזוקקת, hi: घी | देसी घी, th: เนยใส, vi: bơ ghee, id: minyak samin, ms: minyak sapi, zh: 酥油, ja: ギー, ko: 기버터 }
 
 egg:
   usda: 171287
@@ -225,7 +225,7 @@ egg:
   tags: [egg]
   role: protein
   serving: 55
-  names: { en: hen egg | hen's egg | chicken egg | whole egg | free-range egg | cage-free egg | egg wash | eggy | anda | tamago | itlog | gyeran | mutta | muttai | ande | egg beaters | 63 degree egg | jammy egg | slow egg | sunny egg | sunny up | clarence court | burford brown | hardboiled | hen eggs | dippy egg | eggz | guddu | khai | onsen, es: huevo | huevos | ous | ou ferrat | ous ferrats | ou dur, fr: œuf | œufs | oeuf | œuf parfait | œuf mollet | œuf bio parfait, it: uovo | uova | ova | ovetto, de: ei | eier | hühnerei | vollei | eiern | solei | soleier, pt: ovo | ovos | ovinho | zoiudo | ovo zoiudo, nl: ei | eieren | eitje | eier | scharrelei | eipoeder | scharrelkipeiwit, sv: ägg | ägghalvor, pl: jajko | jajka | jaja | jajeczny | jajkiem | jajo | jaj | jajek, cs: vejce | vajíčko | vaječný | vejcem | vajec, ru: яйцо | яйца | яичный | яиц | куриное яйцо | яйцом, uk: яйце | яйця | яєчний | яєць, bg: яйце | яйца | яйчен, el: αυγό | αυγά | αβγό | αβγά, tr: yumurta | yumurtalı, ar: بيض | بيضة | ايج, he: ביצה | ביצים | ביצת | ביצי | ביצה קשה | ביצה חומה | ביצה עלומה | ביצה רכה | חמינדוס, hi: अंडा | अंडे | एग | अण्डा | अन्डा | बैदा, th: ไข่ | ไข่ไก่ | ไข่ต้ม | ไข่ลวก | ไข่ออนเซ็น | ไข่ยางมะตูม | ไข่ดอง | ไข่น้ำ | เอ้ก | ใข่ | ไข่แข็ง | ลูกรอก | ออนเซ็น | ออนเซน, vi: trứng | trứng gà | hột gà | trứng gà ta | trứng non | trứng lòng đào | trứng ốp | trứng chần | trứng luộc | trứng trần | hột gà ta, id: telur | telor | telur ayam | endog | telor ayam | telur rebus | telor rebus | ndog | telur bulat | telur ayam kampung | tlr, ms: telur | telur ayam | telor | telur rebus | tlr, zh: 鸡蛋 | 蛋 | 蛋花 | 滑蛋 | 蛋类 | 鸡子 | 蛋液 | 蛋皮 | 蛋丝 | 土鸡蛋 | 全蛋 | 卵 | 溏心 | 半熟蛋 | 溏心蛋 | 窝蛋 | 笨鸡蛋 | 柴鸡蛋 | 无菌蛋 | 芙蓉 | 蛋酥 | 凤凰 | 初生蛋 | 鸡旦 | 旦 | 木樨 | 蛋碎 | 卧果儿 | 蛋多多, ja: 卵 | 玉子 | たまご | タマゴ | エッグ | 鶏卵 | 生卵 | 半熟卵 | 月見 | 玉 | 半熟玉子 | ゆで卵 | 錦糸卵 | 親子, ko: 계란 | 달걀 | 에그 | 난류 | 알류 | 날계란 | 계란물 | 지단 | 반숙 | 완숙 | 계란지단 | 알찜 | 훈제란 | 구운란 | 맥반석계란 | 반숙란 | 유정란 | 수란 | 왕란 | 타마고 | 삶은계란 | 삶은달걀 | 구운계란 | 구운달걀 | 비스마르크 }
+  names: { en: hen egg | hen's egg | chicken egg | whole egg | free-range egg | cage-free egg | egg wash | eggy | anda | tamago | itlog | gyeran | mutta | muttai | ande | egg beaters | 63 degree egg | jammy egg | slow egg | sunny egg | sunny up | clarence court | burford brown | hardboiled | hen eggs | dippy egg | eggz | guddu | khai | onsen, es: huevo | huevos | ous | ou ferrat | ous ferrats | ou dur, fr: œuf | œufs | oeuf | œuf parfait | œuf mollet | œuf bio parfait, it: uovo | uova | ova | ovetto, de: ei | eier | hühnerei | vollei | eiern | solei | soleier, pt: ovo | ovos | ovinho | zoiudo | ovo zoiudo, nl: ei | eieren | eitje | eier | scharrelei | eipoeder | scharrelkipeiwit, sv: ägg | ägghalvor, pl: jajko | jajka | jaja | jajeczny | jajkiem | jajo | jaj | jajek, cs: vejce | vajíčko | vaječný | vejcem | vajec, ru: яйцо | яйца | яичный | яиц | куриное яйцо | яйцом, uk: яйце | яйця | яєчний | яєць, bg: яйце | яйца | яйчен, el: αυγό | αυγά | αβγό | αβγά, tr: yumurta | yumurtalı, ar: بيض | بيضة | ايج, he: ביצה | ביצים | ביצת | ביצי | ביצה קשה | ביצה חומה | ביצה עלומה | ביצה רכה | חמינדוס | ביצת חופש | ביצי חופש | ביצה חצי רכה | עלומה | אגז, hi: अंडा | अंडे | एग | अण्डा | अन्डा | बैदा, th: ไข่ | ไข่ไก่ | ไข่ต้ม | ไข่ลวก | ไข่ออนเซ็น | ไข่ยางมะตูม | ไข่ดอง | ไข่น้ำ | เอ้ก | ใข่ | ไข่แข็ง | ลูกรอก | ออนเซ็น | ออนเซน, vi: trứng | trứng gà | hột gà | trứng gà ta | trứng non | trứng lòng đào | trứng ốp | trứng chần | trứng luộc | trứng trần | hột gà ta, id: telur | telor | telur ayam | endog | telor ayam | telur rebus | telor rebus | ndog | telur bulat | telur ayam kampung | tlr, ms: telur | telur ayam | telor | telur rebus | tlr, zh: 鸡蛋 | 蛋 | 蛋花 | 滑蛋 | 蛋类 | 鸡子 | 蛋液 | 蛋皮 | 蛋丝 | 土鸡蛋 | 全蛋 | 卵 | 溏心 | 半熟蛋 | 溏心蛋 | 窝蛋 | 笨鸡蛋 | 柴鸡蛋 | 无菌蛋 | 芙蓉 | 蛋酥 | 凤凰 | 初生蛋 | 鸡旦 | 旦 | 木樨 | 蛋碎 | 卧果儿 | 蛋多多, ja: 卵 | 玉子 | たまご | タマゴ | エッグ | 鶏卵 | 生卵 | 半熟卵 | 月見 | 玉 | 半熟玉子 | ゆで卵 | 錦糸卵 | 親子, ko: 계란 | 달걀 | 에그 | 난류 | 알류 | 날계란 | 계란물 | 지단 | 반숙 | 완숙 | 계란지단 | 알찜 | 훈제란 | 구운란 | 맥반석계란 | 반숙란 | 유정란 | 수란 | 왕란 | 타마고 | 삶은계란 | 삶은달걀 | 구운계란 | 구운달걀 | 비스마르크 }
 
 egg yolk:
   is: egg

@@ -26,13 +26,13 @@ sunflower oil:
   is: vegetable oil
   usda: 82108500
   per100g: { kcal: 900, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
-  names: { en: safflower oil, es: aceite de girasol, fr: huile de tournesol, de: sonnenblumenöl, ru: подсолнечное масло | ароматное масло, uk: соняшникова олія, nl: zonnebloemolie, el: ηλιέλαιο }
+  names: { en: safflower oil, es: aceite de girasol, fr: huile de tournesol, de: sonnenblumenöl, ru: подсолнечное масло | ароматное масло, uk: соняшникова олія, nl: zonnebloemolie, el: ηλιέλαιο, he: שמן חמניות }
 
 canola oil:
   is: vegetable oil
   usda: 172336
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
-  names: { en: rapeseed oil | canola, fr: huile de colza, de: rapsöl, sv: rapsolja, zh: 菜籽油, ru: рапсовое масло }
+  names: { en: rapeseed oil | canola, fr: huile de colza, de: rapsöl, sv: rapsolja, zh: 菜籽油, ru: рапсовое масло, he: קנולה | שמן קנולה }
 
 corn oil:
   is: vegetable oil
@@ -44,7 +44,7 @@ soybean oil:
   usda: 171411
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   usually: [soy]
-  names: { en: soy oil | soya oil, es: aceite de soja, fr: huile de soja, de: sojaöl, zh: 大豆油 | 豆油, ja: 大豆油, ko: 콩기름 }
+  names: { en: soy oil | soya oil, es: aceite de soja, fr: huile de soja, de: sojaöl, zh: 大豆油 | 豆油, ja: 大豆油, ko: 콩기름, he: שמן סויה }
 
 pumpkin seed oil:
   is: pumpkin seed
@@ -80,7 +80,7 @@ coconut oil:
   per100g: { kcal: 892, protein: 0, carb: 0, fat: 99.1, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 10
-  names: { es: aceite de coco, fr: huile de coco, de: kokosöl | kokosfett, ru: кокосовое масло, zh: 椰子油, en: mct oil | mct, pt: óleo de coco }
+  names: { es: aceite de coco, fr: huile de coco, de: kokosöl | kokosfett, ru: кокосовое масло, zh: 椰子油, en: mct oil | mct, pt: óleo de coco, he: שמן קוקוס }
 
 palm oil:
   usda: 171015
@@ -104,7 +104,7 @@ walnut oil:
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 8
-  names: { es: aceite de nuez, fr: huile de noix, it: olio di noci, de: walnussöl, ru: масло грецкого ореха, pl: olej z orzechów włoskich, bg: орехово масло }
+  names: { es: aceite de nuez, fr: huile de noix, it: olio di noci, de: walnussöl, ru: масло грецкого ореха, pl: olej z orzechów włoskich, bg: орехово масло, he: שמן אגוזים }
 
 nut oil:
   is: tree nut
@@ -120,7 +120,7 @@ truffle oil:
   nearest: true
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 2 }
   serving: 5
-  names: { es: aceite de trufa, fr: huile de truffe, it: olio al tartufo, de: trüffelöl, ru: трюфельное масло, zh: 松露油, ja: トリュフオイル }
+  names: { es: aceite de trufa, fr: huile de truffe, it: olio al tartufo, de: trüffelöl, ru: трюфельное масло, zh: 松露油, ja: トリュフオイル, he: שמן כמהין }
 
 margarine:
   usda: 81102000
@@ -154,7 +154,7 @@ beef tallow:
   per100g: { kcal: 902, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 12
-  names: { en: tallow | beef dripping | dripping | beef fat | suet | wagyu fat | drippings | aged beef fat, fr: graisse de bœuf, de: rindertalg | rinderfett, nl: ossenwit, ja: 牛脂, id: gajih | lemak | jando, tr: içyağı }
+  names: { en: tallow | beef dripping | dripping | beef fat | suet | wagyu fat | drippings | aged beef fat, fr: graisse de bœuf, de: rindertalg | rinderfett, nl: ossenwit, ja: 牛脂, id: gajih | lemak | jando, tr: içyağı, he: שומן בקר }
 
 lamb fat:
   is: lamb
@@ -171,7 +171,7 @@ duck fat:
   per100g: { kcal: 900, protein: 0, carb: 0, fat: 99.8, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 12
-  names: { en: goose fat, fr: graisse de canard | graisse d'oie, de: gänseschmalz | entenfett, sv: ankfett, nl: eendenvet | ganzenvet, es: grasa de pato }
+  names: { en: goose fat, fr: graisse de canard | graisse d'oie, de: gänseschmalz | entenfett, sv: ankfett, nl: eendenvet | ganzenvet, es: grasa de pato, he: שומן אווז | שומן ברווז }
 
 chicken fat:
   is: chicken
@@ -179,4 +179,4 @@ chicken fat:
   per100g: { kcal: 900, protein: 0, carb: 0, fat: 99.8, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 10
-  names: { en: schmaltz | chicken oil, zh: 鸡油, ja: 鶏油 }
+  names: { en: schmaltz | chicken oil, zh: 鸡油, ja: 鶏油, he: שמאלץ }

@@ -7,7 +7,7 @@ fish:
   tags: [fish]
   role: protein
   serving: 150
-  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala | catch | shore lunch, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar | à pescador | à pescadora, nl: vis | vissen | visje | plaa, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí | rybička, ru: рыба | рыбный | рыбка, uk: риба | рибний | рибка, bg: риба | рибен | рибна | рибни | рибено | рибки | рибка, el: ψάρι | ψάρια | ψαρο | ψαρικά, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan | keumamah | lauak, ms: ikan | kepala ikan | isi ikan | pinasakan | bosou, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼 | 肚档 | 肚裆 | 甩水 | 鱼多多, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 }
+  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala | catch | shore lunch, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar | à pescador | à pescadora, nl: vis | vissen | visje | plaa, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí | rybička, ru: рыба | рыбный | рыбка, uk: риба | рибний | рибка, bg: риба | рибен | рибна | рибни | рибено | рибки | рибка, el: ψάρι | ψάρια | ψαρο | ψαρικά, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה | דגיגים | דגיגונים | דג היום | פשה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan | keumamah | lauak, ms: ikan | kepala ikan | isi ikan | pinasakan | bosou, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼 | 肚档 | 肚裆 | 甩水 | 鱼多多, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 }
 
 white fish:
   is: fish
@@ -19,7 +19,7 @@ salmon:
   is: fish
   usda: 175168
   per100g: { kcal: 206, protein: 22.1, carb: 0, fat: 12.4, fibre: 0, sugar: 0, sodium: 61 }
-  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego | salmó, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte | solomos, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน | แซม่อน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン, ko: 연어 | 사케동 | 살몬 | 살모네 }
+  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego | salmó, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte | solomos, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון | שאקה | אלתית | סלמון סקין | עור סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน | แซม่อน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン, ko: 연어 | 사케동 | 살몬 | 살모네 }
 
 smoked salmon:
   is: salmon
@@ -47,7 +47,7 @@ tuna:
   usda: 172006
   per100g: { kcal: 130, protein: 29.2, carb: 0, fat: 0.6, fibre: 0, sugar: 0, sodium: 54 }
   serving: 120
-  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra | facera | mormo | contramormo | galete | atún listado | sangacho | tonyina, fr: thon | germon | albacore, it: tonno | mosciame | alalunga | buzzonaglia | tarantello | tonnina | alla tonnara, de: thunfisch | tunfisch | thon | thun, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה | מגורו | מאגורו, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
+  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra | facera | mormo | contramormo | galete | atún listado | sangacho | tonyina, fr: thon | germon | albacore, it: tonno | mosciame | alalunga | buzzonaglia | tarantello | tonnina | alla tonnara, de: thunfisch | tunfisch | thon | thun, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה | מגורו | מאגורו | טונה לבנה | אלבקור | בלו פין | ילו פין | טונו | אקאמי, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
 
 canned tuna:
   is: tuna
@@ -62,14 +62,14 @@ fatty tuna:
   nearest: true
   per100g: { kcal: 144, protein: 23.3, carb: 0, fat: 4.9, fibre: 0, sugar: 0, sodium: 39 }
   serving: 60
-  names: { en: toro | otoro | chutoro | tuna belly | ventresca, es: ventresca, it: ventresca, zh: 金枪鱼腩 | 拖罗, ja: トロ | 大トロ | 中トロ | 大とろ | 中とろ, ko: 참치뱃살, th: โอโทโร่ | ชูโทโร่ | โทโร่ }
+  names: { en: toro | otoro | chutoro | tuna belly | ventresca, es: ventresca, it: ventresca, zh: 金枪鱼腩 | 拖罗, ja: トロ | 大トロ | 中トロ | 大とろ | 中とろ, ko: 참치뱃살, th: โอโทโร่ | ชูโทโร่ | โทโร่, he: טורו | צ'וטורו | אוטורו }
 
 bonito:
   is: fish
   usda: 172005
   per100g: { kcal: 132, protein: 28.2, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 47 }
   serving: 120
-  names: { en: skipjack | katsuo, es: bonito | bonito del norte | melva | sarda | melva canutera, fr: bonite, it: palamita | tonnetto, de: bonito, pt: bonito, nl: boniet, sv: bonit, pl: pelamida, cs: tuňák pruhovaný, ru: бонито | пеламида, uk: боніто, bg: паламуд, el: παλαμίδα | λακέρδα, tr: palamut | lakerda | torik, ar: بلاميط, he: פלמידה | לקרדה, hi: बोनिटो, th: ปลาโอ, vi: cá ngừ vằn, id: cakalang | tongkol | ikan cue | pampis, ms: tongkol | ikan aya, zh: 鲣鱼, ja: 鰹 | かつお | カツオ, ko: 가다랑어 }
+  names: { en: skipjack | katsuo, es: bonito | bonito del norte | melva | sarda | melva canutera, fr: bonite, it: palamita | tonnetto, de: bonito, pt: bonito, nl: boniet, sv: bonit, pl: pelamida, cs: tuňák pruhovaný, ru: бонито | пеламида, uk: боніто, bg: паламуд, el: παλαμίδα | λακέρδα, tr: palamut | lakerda | torik, ar: بلاميط, he: פלמידה | לקרדה | פלמידה לבנה | פלמידה אדומה, hi: बोनिटो, th: ปลาโอ, vi: cá ngừ vằn, id: cakalang | tongkol | ikan cue | pampis, ms: tongkol | ikan aya, zh: 鲣鱼, ja: 鰹 | かつお | カツオ, ko: 가다랑어 }
 
 bonito flakes:
   is: bonito
@@ -78,21 +78,21 @@ bonito flakes:
   per100g: { kcal: 371, protein: 62.4, carb: 0, fat: 13.4, fibre: 0, sugar: 0, sodium: 200 }
   role: topping
   serving: 3
-  names: { en: katsuobushi | dried bonito | okaka | fish flakes | maldive fish, es: copos de bonito, fr: bonite séchée, de: bonitoflocken, ru: стружка тунца, uk: стружка тунця, th: ปลาแห้งญี่ปุ่น, vi: cá bào | cá ngừ bào, zh: 木鱼花 | 柴鱼 | 柴鱼片, ja: 鰹節 | かつお節 | かつおぶし | おかか | 削り節 | 花かつお | 魚粉 | 土佐, ko: 가쓰오부시 | 가쓰오 | 가츠오부시 | 가츠오 | 가다랑어포 | 가쯔오 | 가쯔오부시, bg: бонито люспи, he: בוניטו שבבי | קצואובושי }
+  names: { en: katsuobushi | dried bonito | okaka | fish flakes | maldive fish, es: copos de bonito, fr: bonite séchée, de: bonitoflocken, ru: стружка тунца, uk: стружка тунця, th: ปลาแห้งญี่ปุ่น, vi: cá bào | cá ngừ bào, zh: 木鱼花 | 柴鱼 | 柴鱼片, ja: 鰹節 | かつお節 | かつおぶし | おかか | 削り節 | 花かつお | 魚粉 | 土佐, ko: 가쓰오부시 | 가쓰오 | 가츠오부시 | 가츠오 | 가다랑어포 | 가쯔오 | 가쯔오부시, bg: бонито люспи, he: בוניטו שבבי | קצואובושי | שבבי בוניטו | בוניטו }
 
 yellowtail:
   is: fish
   usda: 174248
   per100g: { kcal: 187, protein: 29.7, carb: 0, fat: 6.7, fibre: 0, sugar: 0, sodium: 50 }
   serving: 110
-  names: { en: hamachi | buri | amberjack | kanpachi | kampachi | hiramasa | kingfish | yellow tail, es: pez limón | medregal | serviola | lecha | lechola | vidriola | sirviola, fr: sériole, it: ricciola, de: gelbschwanzmakrele, pt: olho-de-boi | lírio | olhete, nl: geelstaart, sv: gulfenad seriola, pl: seriola, cs: kranas japonský, ru: лакедра | желтохвост | хамачи, uk: жовтохвіст, bg: жълтоопашка, el: μαγιάτικο, tr: akya, ar: هاماتشي, he: אינטיאס | ילוטייל | המאצ'י | טרחון, hi: हमाची, th: ฮามาจิ | เยลโล่เทล | ปลาบุรี, vi: cá cam, id: ikan hamachi, ms: ikan hamachi, zh: 鰤鱼 | 油甘鱼 | 红甘, ja: ぶり | ブリ | 鰤 | はまち | ハマチ | かんぱち | カンパチ | ヒラマサ | いなだ | イナダ | わらさ | 勘八 | 間八 | ひらまさ | 寒ぶり | つばす | ひらす, ko: 방어 | 부시리 }
+  names: { en: hamachi | buri | amberjack | kanpachi | kampachi | hiramasa | kingfish | yellow tail, es: pez limón | medregal | serviola | lecha | lechola | vidriola | sirviola, fr: sériole, it: ricciola, de: gelbschwanzmakrele, pt: olho-de-boi | lírio | olhete, nl: geelstaart, sv: gulfenad seriola, pl: seriola, cs: kranas japonský, ru: лакедра | желтохвост | хамачи, uk: жовтохвіст, bg: жълтоопашка, el: μαγιάτικο, tr: akya, ar: هاماتشي, he: אינטיאס | ילוטייל | המאצ'י | טרחון | קמפאצ'י | אריען | שולה, hi: हमाची, th: ฮามาจิ | เยลโล่เทล | ปลาบุรี, vi: cá cam, id: ikan hamachi, ms: ikan hamachi, zh: 鰤鱼 | 油甘鱼 | 红甘, ja: ぶり | ブリ | 鰤 | はまち | ハマチ | かんぱち | カンパチ | ヒラマサ | いなだ | イナダ | わらさ | 勘八 | 間八 | ひらまさ | 寒ぶり | つばす | ひらす, ko: 방어 | 부시리 }
 
 mackerel:
   is: fish
   usda: 175120
   per100g: { kcal: 262, protein: 23.9, carb: 0, fat: 17.8, fibre: 0, sugar: 0, sodium: 83 }
   serving: 130
-  names: { en: saba | bangda | ayala | ayila | godeungeo | godeungo, es: caballa | verdel | macarela, fr: maquereau | lisette, it: sgombro, de: makrele | makrelen | steckerlfisch, pt: cavala, nl: makreel, sv: makrill, pl: makrela, cs: makrela, ru: скумбрия | макрель, uk: скумбрія, bg: скумрия, el: σκουμπρί | κολιός, tr: uskumru | kolyoz | çiroz, ar: ماكريل | إسقمري, he: מקרל, hi: बांगड़ा | मैकेरल, th: ปลาทู | ปลาซาบะ | ซาบะ, vi: cá saba | cá bạc má | saba | cá sapa, id: kembung | makarel | peda | ikan peda | ikan salem | gembung | ikan gembung | cue | cuwe, ms: kembung, zh: 鲭鱼 | 青花鱼 | 鲐鱼 | 鲭, ja: 鯖 | さば | サバ | 縞ほっけ | とろさば | 塩さば, ko: 고등어 | 자반고등어 | 간고등어 | 고갈비 | 자반 }
+  names: { en: saba | bangda | ayala | ayila | godeungeo | godeungo, es: caballa | verdel | macarela, fr: maquereau | lisette, it: sgombro, de: makrele | makrelen | steckerlfisch, pt: cavala, nl: makreel, sv: makrill, pl: makrela, cs: makrela, ru: скумбрия | макрель, uk: скумбрія, bg: скумрия, el: σκουμπρί | κολιός, tr: uskumru | kolyoz | çiroz, ar: ماكريل | إسقمري, he: מקרל | סקומבריה, hi: बांगड़ा | मैकेरल, th: ปลาทู | ปลาซาบะ | ซาบะ, vi: cá saba | cá bạc má | saba | cá sapa, id: kembung | makarel | peda | ikan peda | ikan salem | gembung | ikan gembung | cue | cuwe, ms: kembung, zh: 鲭鱼 | 青花鱼 | 鲐鱼 | 鲭, ja: 鯖 | さば | サバ | 縞ほっけ | とろさば | 塩さば, ko: 고등어 | 자반고등어 | 간고등어 | 고갈비 | 자반 }
 
 horse mackerel:
   is: fish
@@ -178,7 +178,7 @@ cod:
   usda: 171956
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 78 }
   serving: 170
-  names: { en: codfish | atlantic cod | pacific cod | scrod | skrei | cod loin | cod fillet, es: bacalao | skrei | bacallà | bacallau | bakalao | bakailao, fr: cabillaud | skrei, it: merluzzo, de: kabeljau | dorsch, pt: bacalhau fresco, nl: kabeljauw, sv: torsk, pl: dorsz, cs: treska | tresčí | tresky, ru: треска | тресковый | печень трески, uk: тріска, bg: треска, el: μπακαλιάρος | μπακαλιάρο | βακαλάος, tr: morina, ar: سمك القد, he: בקלה | דג קוד, hi: कॉड, th: ปลาค็อด, vi: cá tuyết, id: ikan kod, ms: ikan kod, zh: 鳕鱼 | 鳕, ja: 鱈 | タラ | 真鱈 | たら | こまい | 氷下魚, ko: 대구 | 대구살 }
+  names: { en: codfish | atlantic cod | pacific cod | scrod | skrei | cod loin | cod fillet, es: bacalao | skrei | bacallà | bacallau | bakalao | bakailao, fr: cabillaud | skrei, it: merluzzo, de: kabeljau | dorsch, pt: bacalhau fresco, nl: kabeljauw, sv: torsk, pl: dorsz, cs: treska | tresčí | tresky, ru: треска | тресковый | печень трески, uk: тріска, bg: треска, el: μπακαλιάρος | μπακαλιάρο | βακαλάος, tr: morina, ar: سمك القد, he: בקלה | דג קוד | בקלאו, hi: कॉड, th: ปลาค็อด, vi: cá tuyết, id: ikan kod, ms: ikan kod, zh: 鳕鱼 | 鳕, ja: 鱈 | タラ | 真鱈 | たら | こまい | 氷下魚, ko: 대구 | 대구살 }
 
 salt cod:
   is: cod
@@ -192,7 +192,7 @@ black cod:
   is: fish
   usda: 174240
   per100g: { kcal: 250, protein: 17.2, carb: 0, fat: 19.6, fibre: 0, sugar: 0, sodium: 72 }
-  names: { en: sablefish | gindara | sable, fr: morue noire | morue charbonnière, ru: чёрная треска, zh: 银鳕鱼, ja: 銀だら | 銀鱈 | ギンダラ, ko: 은대구 }
+  names: { en: sablefish | gindara | sable, fr: morue noire | morue charbonnière, ru: чёрная треска, zh: 银鳕鱼, ja: 銀だら | 銀鱈 | ギンダラ, ko: 은대구, he: בלאק קוד }
 
 haddock:
   is: white fish
@@ -233,7 +233,7 @@ reef fish:
   usda: 173699
   nearest: true
   per100g: { kcal: 128, protein: 26.3, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 57 }
-  names: { en: parrotfish | triggerfish | hogfish | sheepshead | rabbitfish | wrasse | tautog | blackfish | tripletail | leatherjacket | tarakihi | blue eye trevalla | isaki | grunt | margate | amberjack collar | spot fish | porgie | pinfish | sea mullet | cabezon | opaleye | greenling | barrelfish | rosefish | almaco | uku | ulua | hebi | nairagi | shutome | moonfish | escolar belly | cusk eel | garrick | kob | john dory cheeks | morwong | nannygai | luderick | warehou | blue eye, es: pez loro | vieja | chita | pejesapo, it: aguglia, pt: peixe-porco | namorado, ru: вомер, el: σκάρος, ar: صافي | حريد | سيجان | شعور | جش | فسكر | مرجان | فريدي | بياض, id: baronang | kakatua | ekor kuning | kuwe | roa | kue lilin | ayam ayam | kerapu macan | kaneke | sukang | katamba, zh: 剥皮鱼 | 耗儿鱼 | 泥猛 | 青衣 | 苏眉 | 九肚鱼 | 池鱼 | 沙尖 | 虾虎鱼 | 马面鱼 | 龙头鱼 | 午仔鱼 | 沙尖鱼 | 红衫鱼, ja: カワハギ | グルクン | いさき | イサキ | うつぼ | ウツボ | めひかり | メヒカリ | はたはた | ハタハタ | かわはぎ | ほうぼう | とびうお | にぎす | めごち | はぜ, ko: 쥐치 | 곰치 | 물메기 | 양미리 | 임연수어 | 이면수 | 놀래미, vi: cá dìa | cá bò | cá bò da | cá bò hòm | cá đục | cá khoai | cá mó | cá nâu | cá sơn | cá nhồng | cá chỉ vàng | cá mai | cá chuồn | cá bè | cá sòng | cá nhái | cá gáy | cá tà ma | cá đổng | cá chìa vôi | cá ngân | cá sơn gà | cá tắc kè | cá kình | cá bã trầu | cá lạt | cá chẻm, ms: ikan sebelah laut | selayang | gelama | duri | mayong | parang | ikan parang | tamban | talang | pelaling | ikan jenahak, th: ปลาทราย | ปลาสำลี | ปลาสาก, tr: eşkina | granyöz | sarpa }
+  names: { en: parrotfish | triggerfish | hogfish | sheepshead | rabbitfish | wrasse | tautog | blackfish | tripletail | leatherjacket | tarakihi | blue eye trevalla | isaki | grunt | margate | amberjack collar | spot fish | porgie | pinfish | sea mullet | cabezon | opaleye | greenling | barrelfish | rosefish | almaco | uku | ulua | hebi | nairagi | shutome | moonfish | escolar belly | cusk eel | garrick | kob | john dory cheeks | morwong | nannygai | luderick | warehou | blue eye, es: pez loro | vieja | chita | pejesapo, it: aguglia, pt: peixe-porco | namorado, ru: вомер, el: σκάρος, ar: صافي | حريد | سيجان | شعور | جش | فسكر | مرجان | فريدي | بياض, id: baronang | kakatua | ekor kuning | kuwe | roa | kue lilin | ayam ayam | kerapu macan | kaneke | sukang | katamba, zh: 剥皮鱼 | 耗儿鱼 | 泥猛 | 青衣 | 苏眉 | 九肚鱼 | 池鱼 | 沙尖 | 虾虎鱼 | 马面鱼 | 龙头鱼 | 午仔鱼 | 沙尖鱼 | 红衫鱼, ja: カワハギ | グルクン | いさき | イサキ | うつぼ | ウツボ | めひかり | メヒカリ | はたはた | ハタハタ | かわはぎ | ほうぼう | とびうお | にぎす | めごち | はぜ, ko: 쥐치 | 곰치 | 물메기 | 양미리 | 임연수어 | 이면수 | 놀래미, vi: cá dìa | cá bò | cá bò da | cá bò hòm | cá đục | cá khoai | cá mó | cá nâu | cá sơn | cá nhồng | cá chỉ vàng | cá mai | cá chuồn | cá bè | cá sòng | cá nhái | cá gáy | cá tà ma | cá đổng | cá chìa vôi | cá ngân | cá sơn gà | cá tắc kè | cá kình | cá bã trầu | cá lạt | cá chẻm, ms: ikan sebelah laut | selayang | gelama | duri | mayong | parang | ikan parang | tamban | talang | pelaling | ikan jenahak, th: ปลาทราย | ปลาสำลี | ปลาสาก, tr: eşkina | granyöz | sarpa, he: ברקודה | מליטה | אראס | גומבר | מרמור }
 
 hoki:
   is: white fish
@@ -294,7 +294,7 @@ sea bass:
   usda: 173694
   per100g: { kcal: 124, protein: 23.6, carb: 0, fat: 2.6, fibre: 0, sugar: 0, sodium: 87 }
   serving: 170
-  names: { en: seabass | bass | branzino | bronzino | striped bass | loup de mer | suzuki | stone bass | black bass | lavraki, es: lubina | róbalo, fr: loup de mer | filet de bar | bar de ligne | loup | bar grillé | bar rôti | pavé de bar | dos de bar | bar, it: branzino | spigola, de: wolfsbarsch | seebarsch, pt: robalo, nl: zeebaars, sv: havsabborre, pl: okoń morski | labraks, cs: mořský vlk, ru: сибас | сибасс, uk: сібас | сибас, bg: лаврак, el: λαβράκι, tr: levrek, ar: قاروص | سي باس, he: לברק | בר ים, hi: सी बास, th: ปลากะพง | กะพง | กระพง | ปลากระพง, vi: cá vược, id: ikan seabass, ms: ikan seabass, zh: 鲈鱼 | 鲈 | 海鲈, ja: スズキ | すずき | 鱸 | シーバス, ko: 농어 }
+  names: { en: seabass | bass | branzino | bronzino | striped bass | loup de mer | suzuki | stone bass | black bass | lavraki, es: lubina | róbalo, fr: loup de mer | filet de bar | bar de ligne | loup | bar grillé | bar rôti | pavé de bar | dos de bar | bar, it: branzino | spigola, de: wolfsbarsch | seebarsch, pt: robalo, nl: zeebaars, sv: havsabborre, pl: okoń morski | labraks, cs: mořský vlk, ru: сибас | сибасс, uk: сібас | сибас, bg: лаврак, el: λαβράκι, tr: levrek, ar: قاروص | سي باس, he: לברק | בר ים | סי באס | בס | באס | בראנזינו, hi: सी बास, th: ปลากะพง | กะพง | กระพง | ปลากระพง, vi: cá vược, id: ikan seabass, ms: ikan seabass, zh: 鲈鱼 | 鲈 | 海鲈, ja: スズキ | すずき | 鱸 | シーバス, ko: 농어 }
 
 chilean sea bass:
   is: white fish
@@ -309,7 +309,7 @@ sea bream:
   usda: 174241
   per100g: { kcal: 135, protein: 24.2, carb: 0, fat: 3.5, fibre: 0, sugar: 0, sodium: 54 }
   serving: 170
-  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón | orada, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse | tsipoura | tsipura, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit | trança, ar: دنيس | شعري | سبيطي, he: דניס | פרידה, hi: सी ब्रीम, th: ปลามาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛, ko: 도미 | 참돔 | 돔 }
+  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón | orada, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse | tsipoura | tsipura, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit | trança, ar: دنيس | شعري | سبيطي, he: דניס | פרידה | צ'יפורה | ג'רבידה | מרמיר | סרגוס | דוראד, hi: सी ब्रीम, th: ปลามาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛, ko: 도미 | 참돔 | 돔 }
 
 snapper:
   is: white fish
@@ -323,7 +323,7 @@ grouper:
   usda: 171963
   per100g: { kcal: 118, protein: 24.8, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 53 }
   serving: 170
-  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou | thiof, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα, tr: lagos | orfoz | lahos, ar: هامور | وقار | ناجل | لقز, he: לוקוס, hi: ग्रूपर, th: ปลาเก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
+  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou | thiof, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα, tr: lagos | orfoz | lahos, ar: هامور | وقار | ناجل | لقز, he: לוקוס | דקר, hi: ग्रूपर, th: ปลาเก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
 
 tilefish:
   is: white fish
@@ -381,14 +381,14 @@ john dory:
   usda: 174197
   nearest: true
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
-  names: { en: dory | st pierre, es: pez de san pedro | gallopedro | san pedro | sanmartiño, fr: saint-pierre, it: pesce san pietro | san pietro, de: petersfisch, pt: peixe-galo, nl: zonnevis, el: χριστόψαρο, tr: dülger, ko: 달고기, sv: sanktpersfisk }
+  names: { en: dory | st pierre, es: pez de san pedro | gallopedro | san pedro | sanmartiño, fr: saint-pierre, it: pesce san pietro | san pietro, de: petersfisch, pt: peixe-galo, nl: zonnevis, el: χριστόψαρο, tr: dülger, ko: 달고기, sv: sanktpersfisk, he: ג'ון דורי }
 
 red mullet:
   is: fish
   usda: 175124
   nearest: true
   per100g: { kcal: 150, protein: 24.8, carb: 0, fat: 4.9, fibre: 0, sugar: 0, sodium: 71 }
-  names: { en: rouget | goatfish | barbounia | sultan ibrahim, es: salmonete, fr: rouget | rouget barbet, it: triglia | triglie, de: rotbarbe, pt: salmonete, nl: rode mul, sv: mulle, pl: barwena, cs: parmice, ru: барабулька | барабуля, uk: барабуля, bg: барбун, el: μπαρμπούνι | κουτσομούρα | κουτσομουράκι, tr: barbun | tekir | barbunya balığı | barbunya balık | barbunya tava | barbunya ızgara | ızgara barbunya, ar: سلطان ابراهيم | بربوني | سلطان إبراهيم, he: ברבוניה | ברבוניות, th: ปลาแพะ, vi: cá phèn, id: kuniran, ms: ikan biji nangka, zh: 红鲻鱼, ja: ヒメジ, ko: 노랑촉수 }
+  names: { en: rouget | goatfish | barbounia | sultan ibrahim, es: salmonete, fr: rouget | rouget barbet, it: triglia | triglie, de: rotbarbe, pt: salmonete, nl: rode mul, sv: mulle, pl: barwena, cs: parmice, ru: барабулька | барабуля, uk: барабуля, bg: барбун, el: μπαρμπούνι | κουτσομούρα | κουτσομουράκι, tr: barbun | tekir | barbunya balığı | barbunya balık | barbunya tava | barbunya ızgara | ızgara barbunya, ar: سلطان ابراهيم | بربوني | سلطان إبراهيم, he: ברבוניה | ברבוניות | מולית | סולטן איברהים, th: ปลาแพะ, vi: cá phèn, id: kuniran, ms: ikan biji nangka, zh: 红鲻鱼, ja: ヒメジ, ko: 노랑촉수 }
 
 mullet:
   is: fish
@@ -462,7 +462,7 @@ tilapia:
   is: white fish
   usda: 175177
   per100g: { kcal: 128, protein: 26.2, carb: 0, fat: 2.7, fibre: 0, sugar: 0, sodium: 56 }
-  names: { en: izumidai | st peter's fish, es: tilapia | mojarra, fr: tilapia, it: tilapia, de: tilapia | buntbarsch, pt: tilápia | saint peter, nl: tilapia, sv: tilapia, pl: tilapia, cs: tilápie, ru: тилапия | идзумитай | изумидай, uk: тілапія, bg: тилапия, el: τιλάπια, tr: tilapya, ar: بلطي, he: אמנון | מושט, hi: तिलापिया, th: ปลานิล | ปลาทับทิม, vi: cá rô phi | cá diêu hồng | cá điêu hồng | diêu hồng | điêu hồng | rô phi, id: nila | mujair, ms: tilapia | talapia, zh: 罗非鱼 | 吴郭鱼, ja: ティラピア, ko: 틸라피아 }
+  names: { en: izumidai | st peter's fish, es: tilapia | mojarra, fr: tilapia, it: tilapia, de: tilapia | buntbarsch, pt: tilápia | saint peter, nl: tilapia, sv: tilapia, pl: tilapia, cs: tilápie, ru: тилапия | идзумитай | изумидай, uk: тілапія, bg: тилапия, el: τιλάπια, tr: tilapya, ar: بلطي, he: אמנון | מושט | טילפיה | סנט פיטר, hi: तिलापिया, th: ปลานิล | ปลาทับทิม, vi: cá rô phi | cá diêu hồng | cá điêu hồng | diêu hồng | điêu hồng | rô phi, id: nila | mujair, ms: tilapia | talapia, zh: 罗非鱼 | 吴郭鱼, ja: ティラピア, ko: 틸라피아 }
 
 catfish:
   is: fish
@@ -496,14 +496,14 @@ perch:
   is: fish
   usda: 173679
   per100g: { kcal: 117, protein: 24.9, carb: 0, fat: 1.2, fibre: 0, sugar: 0, sodium: 79 }
-  names: { en: nile perch | yellow perch | lake perch | mandarin fish | karimeen, es: perca, fr: perche, it: pesce persico | persico, de: barsch | egli | viktoriabarsch | nilbarsch, pt: perca, nl: baars | nijlbaars, sv: abborre, pl: okoń, cs: okoun, ru: окунь, uk: окунь, bg: костур, el: πέρκα, tr: tatlı su levreği, ar: قشر بياض, he: נסיכת הנילוס, hi: पर्च, th: ปลาหมอ, vi: cá rô | cá rô đồng | rô đồng, id: betok, ms: puyu, zh: 桂鱼 | 鳜鱼 | 桂花鱼 | 鳜, ja: パーチ, ko: 쏘가리 }
+  names: { en: nile perch | yellow perch | lake perch | mandarin fish | karimeen, es: perca, fr: perche, it: pesce persico | persico, de: barsch | egli | viktoriabarsch | nilbarsch, pt: perca, nl: baars | nijlbaars, sv: abborre, pl: okoń, cs: okoun, ru: окунь, uk: окунь, bg: костур, el: πέρκα, tr: tatlı su levreği, ar: قشر بياض, he: נסיכת הנילוס | נסיכה | דג נסיכה | נילוס, hi: पर्च, th: ปลาหมอ, vi: cá rô | cá rô đồng | rô đồng, id: betok, ms: puyu, zh: 桂鱼 | 鳜鱼 | 桂花鱼 | 鳜, ja: パーチ, ko: 쏘가리 }
 
 zander:
   is: fish
   usda: 171997
   per100g: { kcal: 119, protein: 24.5, carb: 0, fat: 1.6, fibre: 0, sugar: 0, sodium: 65 }
   serving: 170
-  names: { en: pike-perch | pikeperch | walleye | pickerel, es: lucioperca, fr: sandre | filet de doré, it: lucioperca, de: zander | fogosch, pt: lucioperca, nl: snoekbaars, sv: gös, pl: sandacz, cs: candát, ru: судак, uk: судак, bg: бяла риба, el: ποταμολάβρακο, tr: sudak, zh: 梭鲈 }
+  names: { en: pike-perch | pikeperch | walleye | pickerel, es: lucioperca, fr: sandre | filet de doré, it: lucioperca, de: zander | fogosch, pt: lucioperca, nl: snoekbaars, sv: gös, pl: sandacz, cs: candát, ru: судак, uk: судак, bg: бяла риба, el: ποταμολάβρακο, tr: sudak, zh: 梭鲈, he: זנדר }
 
 pike:
   is: fish
@@ -593,7 +593,7 @@ smoked fish:
   usda: 26100190
   per100g: { kcal: 116, protein: 25.2, carb: 0, fat: 1, fibre: 0, sugar: 0, sodium: 763 }
   serving: 80
-  names: { en: smoked whitefish | tinapa, es: ahumados, fr: poisson fumé, de: räucherfisch | räucherplatte, nl: gerookte vis, ru: балык, id: ikan asap, ms: ikan salai, zh: 熏鱼, bg: пушена риба, cs: uzenáč, pl: ryba wędzona }
+  names: { en: smoked whitefish | tinapa, es: ahumados, fr: poisson fumé, de: räucherfisch | räucherplatte, nl: gerookte vis, ru: балык, id: ikan asap, ms: ikan salai, zh: 熏鱼, bg: пушена риба, cs: uzenáč, pl: ryba wędzona, he: דג מעושן }
 
 fish maw:
   is: fish
@@ -626,7 +626,7 @@ tobiko:
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   sometimes: [soy, gluten]
   serving: 10
-  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes, bg: тобико, ar: توبيكو }
+  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו | מסאגו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes, bg: тобико, ar: توبيكو }
 
 cod roe:
   is: fish roe
@@ -649,7 +649,7 @@ bottarga:
   nearest: true
   per100g: { kcal: 264, protein: 24.6, carb: 4, fat: 17.9, fibre: 0, sugar: 0, sodium: 1500 }
   serving: 8
-  names: { en: botargo | karasumi | mullet roe, fr: poutargue | boutargue, it: bottarga, el: αυγοτάραχο, ar: بطارخ, zh: 乌鱼子, ja: からすみ | カラスミ, es: botarga | hueva de mújol }
+  names: { en: botargo | karasumi | mullet roe, fr: poutargue | boutargue, it: bottarga, el: αυγοτάραχο, ar: بطارخ, zh: 乌鱼子, ja: からすみ | カラスミ, es: botarga | hueva de mújol, he: בוטרגה | בטרח }
 
 surimi:
   is: fish
@@ -660,7 +660,7 @@ surimi:
   sometimes: [soy]
   tags: [processed]
   serving: 60
-  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick | sea legs, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama | cani, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб | имитация краба | краб имитация | имитация крабового мяса, uk: крабові палички | сурімі | сніговий краб, bg: рулца от раци | сурими | ролца от раци | рачешки ролца | рулца от рак, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排 | 蟹子丸 | 蟹籽丸 | 龙虾丸, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
+  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick | sea legs, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama | cani, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб | имитация краба | краб имитация | имитация крабового мяса, uk: крабові палички | сурімі | сніговий краб, bg: рулца от раци | сурими | ролца от раци | рачешки ролца | рулца от рак, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי | קאני | מקלות סרטן, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排 | 蟹子丸 | 蟹籽丸 | 龙虾丸, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
 
 fish ball:
   is: fish

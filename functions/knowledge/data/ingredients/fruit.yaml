@@ -14,7 +14,7 @@ dried fruit:
   usually: [sulphites]
   tags: [fodmap]
   serving: 25
-  names: { es: fruta deshidratada, de: trockenfrüchte | dörrobst | backobst, pl: suszone owoce, cs: sušené ovoce, ru: сухофрукты, uk: сухофрукти, bg: сушени плодове, tr: kuru meyve | pestil | pestili, zh: 果干 | 果脯, ja: ドライフルーツ, ko: 건과일, nl: gedroogd fruit | zuidvruchten | tutti frutti, id: asam kandis, pt: frutas secas }
+  names: { es: fruta deshidratada, de: trockenfrüchte | dörrobst | backobst, pl: suszone owoce, cs: sušené ovoce, ru: сухофрукты, uk: сухофрукти, bg: сушени плодове, tr: kuru meyve | pestil | pestili, zh: 果干 | 果脯, ja: ドライフルーツ, ko: 건과일, nl: gedroogd fruit | zuidvruchten | tutti frutti, id: asam kandis, pt: frutas secas, he: פירות יבשים }
 
 candied fruit:
   is: fruit
@@ -23,7 +23,7 @@ candied fruit:
   sometimes: [sulphites]
   tags: [sugar]
   serving: 15
-  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, hi: पेठा }
+  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, hi: पेठा, he: פירות מסוכרים }
 
 berry:
   is: fruit
@@ -37,7 +37,7 @@ tropical fruit:
   usda: 63100100
   nearest: true
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance | cocona | camu camu | aguaje | borojó | corozo | feijoa, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일, ja: アセロラ }
+  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance | cocona | camu camu | aguaje | borojó | corozo | feijoa, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일, ja: アセロラ, he: פירות טרופיים }
 
 citrus:
   is: fruit
@@ -52,7 +52,7 @@ apple:
   usda: 171688
   per100g: { kcal: 52, protein: 0.3, carb: 13.8, fat: 0.2, fibre: 2.4, sugar: 10.4, sodium: 1 }
   tags: [fodmap]
-  names: { en: green apple | granny smith | bramley | fuji apple | honeycrisp | crab apple | crabapple | apple butter | pink lady | gala apple | braeburn | cox apple | mcintosh | pippin | gravenstein | winesap | jonagold | mutsu | russet apple | golden delicious | red delicious | cosmic crisp | arkansas black | apple slices | apple wedges | apple chips | pomme verte, es: manzana, fr: pomme, it: mela | mele | annurca | mela annurca | renetta, de: apfel | äpfel, pt: maçã, nl: appel | appeltjes | elstar | goudreinet, sv: äpple | äppel, pl: jabłko | jabłka | jabłkowy, cs: jablko | jablečný | jablka, ru: яблоко | яблочный | яблоки | яблочко, uk: яблуко | яблучний, bg: ябълка | ябълков, el: μήλο | μήλου, tr: elma | elmalı, ar: تفاح, he: תפוח | תפוחים | תפוח עץ, hi: सेब | एप्पल | ऐपल, th: แอปเปิ้ล | แอปเปิล, vi: táo, id: apel, ms: epal, zh: 苹果, ja: りんご | リンゴ | 林檎 | アップル, ko: 사과 | 애플 | 꿀사과 | 아오리사과 | 아오리 | 부사 }
+  names: { en: green apple | granny smith | bramley | fuji apple | honeycrisp | crab apple | crabapple | apple butter | pink lady | gala apple | braeburn | cox apple | mcintosh | pippin | gravenstein | winesap | jonagold | mutsu | russet apple | golden delicious | red delicious | cosmic crisp | arkansas black | apple slices | apple wedges | apple chips | pomme verte, es: manzana, fr: pomme, it: mela | mele | annurca | mela annurca | renetta, de: apfel | äpfel, pt: maçã, nl: appel | appeltjes | elstar | goudreinet, sv: äpple | äppel, pl: jabłko | jabłka | jabłkowy, cs: jablko | jablečný | jablka, ru: яблоко | яблочный | яблоки | яблочко, uk: яблуко | яблучний, bg: ябълка | ябълков, el: μήλο | μήλου, tr: elma | elmalı, ar: تفاح, he: תפוח | תפוחים | תפוח עץ | גרני סמית | גרנד סמית | תפו"ע, hi: सेब | एप्पल | ऐपल, th: แอปเปิ้ล | แอปเปิล, vi: táo, id: apel, ms: epal, zh: 苹果, ja: りんご | リンゴ | 林檎 | アップル, ko: 사과 | 애플 | 꿀사과 | 아오리사과 | 아오리 | 부사 }
 
 pear:
   is: fruit
@@ -66,7 +66,7 @@ asian pear:
   usda: 168177
   per100g: { kcal: 42, protein: 0.5, carb: 10.7, fat: 0.2, fibre: 3.6, sugar: 7.1, sodium: 0 }
   serving: 50
-  names: { en: nashi | korean pear | snow pear, zh: 雪梨 | 鸭梨, ja: 梨, ko: 배 }
+  names: { en: nashi | korean pear | snow pear, zh: 雪梨 | 鸭梨, ja: 梨, ko: 배, he: אגס נאשי | נאשי }
 
 quince:
   is: fruit
@@ -117,7 +117,7 @@ prune:
   usda: 168162
   per100g: { kcal: 240, protein: 2.2, carb: 63.9, fat: 0.4, fibre: 7.1, sugar: 38.1, sodium: 2 }
   serving: 30
-  names: { en: dried plum, es: ciruela pasa, fr: pruneau, de: backpflaume | dörrpflaume, pl: suszona śliwka, ru: чернослив, uk: чорнослив, ar: قراصيا, zh: 西梅, ja: プルーン, bg: сушени сливи, sv: katrinplommon | sviskon, cs: sušené švestky, nl: gedroogde pruimen, pt: ameixa seca | ameixa preta, th: พรุน }
+  names: { en: dried plum, es: ciruela pasa, fr: pruneau, de: backpflaume | dörrpflaume, pl: suszona śliwka, ru: чернослив, uk: чорнослив, ar: قراصيا, zh: 西梅, ja: プルーン, bg: сушени сливи, sv: katrinplommon | sviskon, cs: sušené švestky, nl: gedroogde pruimen, pt: ameixa seca | ameixa preta, th: พรุน, he: שזיפים מיובשים | שזיף מיובש }
 
 umeboshi:
   is: plum
@@ -173,7 +173,7 @@ strawberry:
   is: berry
   usda: 167762
   per100g: { kcal: 32, protein: 0.7, carb: 7.7, fat: 0.3, fibre: 2, sugar: 4.9, sodium: 1 }
-  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy | truskaweczka | poziomki, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري, he: תות | תותים | תות שדה, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
+  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy | truskaweczka | poziomki, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري, he: תות | תותים | תות שדה | סטרוברי, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
 
 raspberry:
   is: berry
@@ -187,7 +187,7 @@ blueberry:
   usda: 171711
   per100g: { kcal: 57, protein: 0.7, carb: 14.5, fat: 0.3, fibre: 2.4, sugar: 10, sodium: 1 }
   serving: 45
-  names: { en: blueberries | bilberry | huckleberry, es: arándano | arándanos | mora azul, fr: myrtille | bleuet, it: mirtillo | mirtilli, de: heidelbeere | blaubeere | heidelbeer | blaubeer, pt: mirtilo, nl: bosbes | blauwe bessen | bosbessen, sv: blåbär, pl: borówka | jagody | jagodowy, cs: borůvka | borůvkový, ru: черника | голубика | черничный, uk: чорниця | лохина, bg: боровинка | боровинки, el: μύρτιλο, tr: yaban mersini | yaban mersinli, ar: توت أزرق | بلوبيري, he: אוכמניות, hi: ब्लूबेरी, th: บลูเบอร์รี่, vi: việt quất, id: bluberi, ms: beri biru, zh: 蓝莓, ja: ブルーベリー, ko: 블루베리 }
+  names: { en: blueberries | bilberry | huckleberry, es: arándano | arándanos | mora azul, fr: myrtille | bleuet, it: mirtillo | mirtilli, de: heidelbeere | blaubeere | heidelbeer | blaubeer, pt: mirtilo, nl: bosbes | blauwe bessen | bosbessen, sv: blåbär, pl: borówka | jagody | jagodowy, cs: borůvka | borůvkový, ru: черника | голубика | черничный, uk: чорниця | лохина, bg: боровинка | боровинки, el: μύρτιλο, tr: yaban mersini | yaban mersinli, ar: توت أزرق | بلوبيري, he: אוכמניות | בלוברי, hi: ब्लूबेरी, th: บลูเบอร์รี่, vi: việt quất, id: bluberi, ms: beri biru, zh: 蓝莓, ja: ブルーベリー, ko: 블루베리 }
 
 blackberry:
   is: berry
@@ -233,7 +233,7 @@ redcurrant:
   usda: 173964
   per100g: { kcal: 56, protein: 1.4, carb: 13.8, fat: 0.2, fibre: 4.3, sugar: 7.4, sodium: 1 }
   serving: 30
-  names: { en: red currant, es: grosella, fr: groseille, it: ribes, de: johannisbeere | johannisbeer | ribisel, pt: groselha, nl: rode bes | aalbes, sv: vinbär, pl: porzeczka, cs: rybíz, ru: красная смородина, uk: порічка }
+  names: { en: red currant, es: grosella, fr: groseille, it: ribes, de: johannisbeere | johannisbeer | ribisel, pt: groselha, nl: rode bes | aalbes, sv: vinbär, pl: porzeczka, cs: rybíz, ru: красная смородина, uk: порічка, he: דומדמניות }
 
 gooseberry:
   is: berry
@@ -269,7 +269,7 @@ mulberry:
   usda: 169913
   per100g: { kcal: 43, protein: 1.4, carb: 9.8, fat: 0.4, fibre: 1.7, sugar: 8.1, sodium: 10 }
   serving: 40
-  names: { it: gelsi, tr: dut | karadut, vi: dâu tằm, zh: 桑葚 | 桑椹, ko: 오디, ru: шелковица }
+  names: { it: gelsi, tr: dut | karadut, vi: dâu tằm, zh: 桑葚 | 桑椹, ko: 오디, ru: шелковица, he: תות עץ }
 
 cloudberry:
   is: berry
@@ -293,7 +293,7 @@ barberry:
   per100g: { kcal: 290, protein: 3.4, carb: 77, fat: 0.2, fibre: 4.4, sugar: 62.3, sodium: 43 }
   role: topping
   serving: 8
-  names: { en: zereshk, de: berberitze, ru: барбарис, ar: زرشك }
+  names: { en: zereshk, de: berberitze, ru: барбарис, ar: زرشك, he: ברבריס }
 
 goji berry:
   is: berry
@@ -301,7 +301,7 @@ goji berry:
   per100g: { kcal: 349, protein: 14.3, carb: 77.1, fat: 0.4, fibre: 13, sugar: 45.6, sodium: 298 }
   role: topping
   serving: 8
-  names: { en: goji | wolfberry, vi: kỷ tử, zh: 枸杞 | 杞子, ja: クコの実, ko: 구기자, cs: kustovnice, bg: годжи }
+  names: { en: goji | wolfberry, vi: kỷ tử, zh: 枸杞 | 杞子, ja: クコの実, ko: 구기자, cs: kustovnice, bg: годжи, he: גוג'י ברי | גוג'י }
 
 açaí:
   is: berry
@@ -309,7 +309,7 @@ açaí:
   nearest: true
   per100g: { kcal: 64, protein: 1.2, carb: 15.7, fat: 0.4, fibre: 5, sugar: 10.7, sodium: 1 }
   serving: 100
-  names: { en: acai berry, pt: açaí, ru: асаи, zh: 巴西莓, ja: アサイー, ko: 아사이 }
+  names: { en: acai berry, pt: açaí, ru: асаи, zh: 巴西莓, ja: アサイー, ko: 아사이, he: אסאי }
 
 lemon:
   is: citrus
@@ -323,14 +323,14 @@ lemon juice:
   is: lemon
   usda: 167747
   per100g: { kcal: 22, protein: 0.4, carb: 6.9, fat: 0.2, fibre: 0.3, sugar: 2.5, sodium: 1 }
-  names: { es: zumo de limón | jugo de limón, fr: jus de citron, it: succo di limone | all'agro, de: zitronensaft, nl: citroensap, ru: лимонный сок }
+  names: { es: zumo de limón | jugo de limón, fr: jus de citron, it: succo di limone | all'agro, de: zitronensaft, nl: citroensap, ru: лимонный сок, he: מיץ לימון }
 
 lemon zest:
   is: lemon
   usda: 167749
   per100g: { kcal: 47, protein: 1.5, carb: 16, fat: 0.3, fibre: 10.6, sugar: 4.2, sodium: 6 }
   serving: 2
-  names: { en: lemon peel | lemon rind | zest, es: ralladura de limón, fr: zeste, it: scorza di limone, de: zitronenschale | zitronenabrieb, ru: цедра }
+  names: { en: lemon peel | lemon rind | zest, es: ralladura de limón, fr: zeste, it: scorza di limone, de: zitronenschale | zitronenabrieb, ru: цедра, he: גרידת לימון }
 
 preserved lemon:
   is: lemon
@@ -360,14 +360,14 @@ dried lime:
   nearest: true
   per100g: { kcal: 30, protein: 0.7, carb: 10.5, fat: 0.2, fibre: 2.8, sugar: 1.7, sodium: 2 }
   serving: 3
-  names: { en: loomi | black lime | limoo amani, ar: لومي }
+  names: { en: loomi | black lime | limoo amani, ar: لومي, he: לימון פרסי }
 
 orange:
   is: citrus
   usda: 169097
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 70
-  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים, hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
+  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים | תפוז דם | אורנג', hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
 
 orange zest:
   is: orange
@@ -421,7 +421,7 @@ kumquat:
   usda: 168154
   per100g: { kcal: 71, protein: 1.9, carb: 15.9, fat: 0.9, fibre: 6.5, sugar: 9.4, sodium: 10 }
   serving: 25
-  names: { en: cumquat, ru: кумкват, zh: 金桔 | 金橘, ja: 金柑 }
+  names: { en: cumquat, ru: кумкват, zh: 金桔 | 金橘, ja: 金柑, he: קומקוואט | תפוז סיני }
 
 banana:
   is: fruit
@@ -464,7 +464,7 @@ passion fruit:
   usda: 169108
   per100g: { kcal: 97, protein: 2.2, carb: 23.4, fat: 0.7, fibre: 10.4, sugar: 11.2, sodium: 28 }
   serving: 25
-  names: { en: passionfruit | maracuja | maracuya | lilikoi | granadilla, es: maracuyá | fruta de la pasión | parchita, fr: fruit de la passion | passion, it: frutto della passione, de: maracuja | passionsfrucht, pt: maracujá, nl: passievrucht, sv: passionsfrukt, pl: marakuja, cs: marakuja | mučenka, ru: маракуйя, uk: маракуя, bg: маракуя, el: φρούτο του πάθους, tr: çarkıfelek, ar: باشن فروت, he: פסיפלורה, hi: पैशन फ्रूट, th: เสาวรส, vi: chanh dây | chanh leo, id: markisa, ms: markisa, zh: 百香果 | 热情果 | 鸡蛋果, ja: パッションフルーツ, ko: 패션프루트 | 패션후르츠 }
+  names: { en: passionfruit | maracuja | maracuya | lilikoi | granadilla, es: maracuyá | fruta de la pasión | parchita, fr: fruit de la passion | passion, it: frutto della passione, de: maracuja | passionsfrucht, pt: maracujá, nl: passievrucht, sv: passionsfrukt, pl: marakuja, cs: marakuja | mučenka, ru: маракуйя, uk: маракуя, bg: маракуя, el: φρούτο του πάθους, tr: çarkıfelek, ar: باشن فروت, he: פסיפלורה | פשן פרוט, hi: पैशन फ्रूट, th: เสาวรส, vi: chanh dây | chanh leo, id: markisa, ms: markisa, zh: 百香果 | 热情果 | 鸡蛋果, ja: パッションフルーツ, ko: 패션프루트 | 패션후르츠 }
 
 guava:
   is: fruit
@@ -509,7 +509,7 @@ date:
   per100g: { kcal: 277, protein: 1.8, carb: 75, fat: 0.2, fibre: 6.7, sugar: 66.5, sodium: 1 }
   tags: [fodmap]
   serving: 30
-  names: { en: medjool | medjool date | khajur | date paste, es: dátil | dátiles, fr: datte, it: dattero | datteri, de: dattel | datteln, pt: tâmara, nl: dadel | medjouldadel, sv: dadel | dadlar, pl: daktyl | daktyle, cs: datle, ru: финик | финики, uk: фінік, bg: фурма | фурми, el: χουρμάς, tr: hurma, ar: تمر | رطب | بلح, he: תמר | תמרים, hi: खजूर, th: อินทผลัม, vi: chà là, id: kurma, ms: kurma | buah kurma, zh: 椰枣, ja: デーツ, ko: 대추야자 }
+  names: { en: medjool | medjool date | khajur | date paste, es: dátil | dátiles, fr: datte, it: dattero | datteri, de: dattel | datteln, pt: tâmara, nl: dadel | medjouldadel, sv: dadel | dadlar, pl: daktyl | daktyle, cs: datle, ru: финик | финики, uk: фінік, bg: фурма | фурми, el: χουρμάς, tr: hurma, ar: تمر | رطب | بلح, he: תמר | תמרים | מג'הול, hi: खजूर, th: อินทผลัม, vi: chà là, id: kurma, ms: kurma | buah kurma, zh: 椰枣, ja: デーツ, ko: 대추야자 }
 
 jujube:
   is: fruit
@@ -588,21 +588,21 @@ dragon fruit:
   is: fruit
   usda: 63116010
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: dragonfruit | pitaya | pitahaya, de: drachenfrucht, th: แก้วมังกร, vi: thanh long, id: buah naga, ms: buah naga, zh: 火龙果, ja: ドラゴンフルーツ, ko: 용과, es: pitahaya | pitaya, pt: pitaia | pitaya }
+  names: { en: dragonfruit | pitaya | pitahaya, de: drachenfrucht, th: แก้วมังกร, vi: thanh long, id: buah naga, ms: buah naga, zh: 火龙果, ja: ドラゴンフルーツ, ko: 용과, es: pitahaya | pitaya, pt: pitaia | pitaya, he: פיטאיה }
 
 prickly pear:
   is: fruit
   usda: 167750
   per100g: { kcal: 41, protein: 0.7, carb: 9.6, fat: 0.5, fibre: 3.6, sugar: 0, sodium: 5 }
   serving: 50
-  names: { en: cactus fruit | cactus pear, es: higo chumbo | xoconostle | tuna roja | tuna verde, fr: figue de barbarie, it: fico d'india, de: kaktusfeige }
+  names: { en: cactus fruit | cactus pear, es: higo chumbo | xoconostle | tuna roja | tuna verde, fr: figue de barbarie, it: fico d'india, de: kaktusfeige, he: סברס }
 
 star fruit:
   is: fruit
   usda: 171715
   per100g: { kcal: 31, protein: 1, carb: 6.7, fat: 0.3, fibre: 2.8, sugar: 4, sodium: 2 }
   serving: 50
-  names: { en: starfruit | carambola, th: มะเฟือง, vi: khế, id: belimbing | wuluh | belimbing wuluh, ms: belimbing, zh: 杨桃, es: carambolo, pt: carambola }
+  names: { en: starfruit | carambola, th: มะเฟือง, vi: khế, id: belimbing | wuluh | belimbing wuluh, ms: belimbing, zh: 杨桃, es: carambolo, pt: carambola, he: קרמבולה }
 
 soursop:
   is: fruit
@@ -614,7 +614,7 @@ custard apple:
   is: fruit
   usda: 173953
   per100g: { kcal: 75, protein: 1.6, carb: 17.7, fat: 0.7, fibre: 3, sugar: 12.9, sodium: 7 }
-  names: { en: cherimoya | sitaphal | sugar apple | sitafal, es: chirimoya, hi: सीताफल, th: น้อยหน่า, vi: quả na, zh: 释迦, pt: fruta do conde | pinha | atemoia }
+  names: { en: cherimoya | sitaphal | sugar apple | sitafal, es: chirimoya, hi: सीताफल, th: น้อยหน่า, vi: quả na, zh: 释迦, pt: fruta do conde | pinha | atemoia, he: אנונה }
 
 sapodilla:
   is: fruit

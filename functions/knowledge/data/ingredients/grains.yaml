@@ -34,7 +34,7 @@ wheat flour:
   per100g: { kcal: 364, protein: 10.3, carb: 76.3, fat: 1, fibre: 2.7, sugar: 0.3, sodium: 2 }
   tags: [refined]
   serving: 30
-  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu | hamur | hamuru | hamurundan, ar: دقيق | طحين | عجين, he: קמח | בצק, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ | แป้ง, vi: bột mì | bột, id: terigu | tepung terigu | tepung | adonan, ms: tepung gandum | tepung | adunan, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 | 반죽 }
+  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu | hamur | hamuru | hamurundan, ar: دقيق | طحين | عجين, he: קמח | בצק | קמח לבן | קמח חיטה | מקומח | מקומחים, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ | แป้ง, vi: bột mì | bột, id: terigu | tepung terigu | tepung | adonan, ms: tepung gandum | tepung | adunan, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 | 반죽 }
 
 whole wheat flour:
   is: wheat
@@ -48,7 +48,7 @@ semolina:
   usda: 168933
   per100g: { kcal: 360, protein: 12.7, carb: 72.8, fat: 1.1, fibre: 3.9, sugar: 0, sodium: 1 }
   tags: [refined]
-  names: { en: sooji | suji | rava | rawa | farina | cream of wheat | semola, es: sémola, fr: semoule, it: semola | semolino, de: grieß | hartweizengrieß, pt: sêmola | semolina, nl: griesmeel | gries, sv: mannagryn, pl: kasza manna | semolina, cs: krupice | krupicový | krupička, ru: манка | манный | манная крупа, uk: манка | манний, bg: грис, el: σιμιγδάλι, tr: irmik | irmiğin, ar: سميد, he: סולת, hi: सूजी | रवा, th: เซโมลินา, vi: bột semolina, id: semolina, ms: suji, zh: 粗粒小麦粉, ja: セモリナ, ko: 세몰리나 }
+  names: { en: sooji | suji | rava | rawa | farina | cream of wheat | semola, es: sémola, fr: semoule, it: semola | semolino, de: grieß | hartweizengrieß, pt: sêmola | semolina, nl: griesmeel | gries, sv: mannagryn, pl: kasza manna | semolina, cs: krupice | krupicový | krupička, ru: манка | манный | манная крупа, uk: манка | манний, bg: грис, el: σιμιγδάλι, tr: irmik | irmiğin, ar: سميد, he: סולת | דורום | קמח דורום | סמולינה, hi: सूजी | रवा, th: เซโมลินา, vi: bột semolina, id: semolina, ms: suji, zh: 粗粒小麦粉, ja: セモリナ, ko: 세몰리나 }
 
 spelt:
   is: wheat
@@ -63,7 +63,7 @@ farro:
   nearest: true
   per100g: { kcal: 127, protein: 5.5, carb: 26.4, fat: 0.9, fibre: 3.9, sugar: 0, sodium: 5 }
   serving: 130
-  names: { en: emmer | einkorn | wheat berry | wheatberry | kamut | khorasan, fr: petit épeautre | engrain, it: farro, de: emmer | einkorn | kamut | ebly | zartweizen, sv: matvete, ru: полба, uk: полба, bg: лимец, el: ζέα, tr: siyez | yarma | dövme }
+  names: { en: emmer | einkorn | wheat berry | wheatberry | kamut | khorasan, fr: petit épeautre | engrain, it: farro, de: emmer | einkorn | kamut | ebly | zartweizen, sv: matvete, ru: полба, uk: полба, bg: лимец, el: ζέα, tr: siyez | yarma | dövme, he: פארו }
 
 bulgur:
   is: wheat
@@ -119,7 +119,7 @@ rye flour:
   usda: 168886
   per100g: { kcal: 349, protein: 10.9, carb: 75.4, fat: 1.5, fibre: 11.8, sugar: 1.1, sodium: 2 }
   serving: 30
-  names: { fr: farine de seigle, de: roggenmehl, sv: rågmjöl, pl: mąka żytnia | zakwas żytni, ru: ржаная мука }
+  names: { fr: farine de seigle, de: roggenmehl, sv: rågmjöl, pl: mąka żytnia | zakwas żytni, ru: ржаная мука, he: קמח שיפון }
 
 oats:
   usda: 173904
@@ -128,7 +128,7 @@ oats:
   tags: [grain]
   role: starch
   serving: 45
-  names: { en: oat | rolled oats | oat flakes | steel-cut oats | oat flour | porridge oats | oat bran, es: avena, fr: avoine | flocons d'avoine, it: avena, de: hafer | haferflocken, pt: aveia, nl: haver | havermout | havervlokken, sv: havre | havregryn, pl: owies | owsiany | płatki owsiane, cs: oves | ovesný | ovesné vločky, ru: овёс | овсяный | геркулес, uk: овес | вівсяний, bg: овес | овесен | овесени ядки, el: βρώμη, tr: yulaf, ar: شوفان, he: שיבולת שועל | קוואקר, hi: ओट्स | जई, th: ข้าวโอ๊ต | โอ๊ต, vi: yến mạch, id: oat | havermut, ms: oat, zh: 燕麦 | 麦片 | 莜面 | 莜麦, ja: オーツ | オーツ麦 | えん麦, ko: 귀리 | 오트 }
+  names: { en: oat | rolled oats | oat flakes | steel-cut oats | oat flour | porridge oats | oat bran, es: avena, fr: avoine | flocons d'avoine, it: avena, de: hafer | haferflocken, pt: aveia, nl: haver | havermout | havervlokken, sv: havre | havregryn, pl: owies | owsiany | płatki owsiane, cs: oves | ovesný | ovesné vločky, ru: овёс | овсяный | геркулес, uk: овес | вівсяний, bg: овес | овесен | овесени ядки, el: βρώμη, tr: yulaf, ar: شوفان, he: שיבולת שועל | קוואקר | שיבולת, hi: ओट्स | जई, th: ข้าวโอ๊ต | โอ๊ต, vi: yến mạch, id: oat | havermut, ms: oat, zh: 燕麦 | 麦片 | 莜面 | 莜麦, ja: オーツ | オーツ麦 | えん麦, ko: 귀리 | 오트 }
 
 bran:
   is: wheat
@@ -176,7 +176,7 @@ crisped rice:
   tags: [refined, sugar, processed]
   role: topping
   serving: 20
-  names: { en: rice krispies | rice crispies | rice bubbles | coco pops | cocoa krispies | fruity pebbles | cocoa pebbles | krispies | crispies, pt: flocos de arroz | chocoball }
+  names: { en: rice krispies | rice crispies | rice bubbles | coco pops | cocoa krispies | fruity pebbles | cocoa pebbles | krispies | crispies, pt: flocos de arroz | chocoball, he: פצפוצי אורז | פצפוצים }
 
 breadcrumbs:
   is: wheat
@@ -186,7 +186,7 @@ breadcrumbs:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole | sabbiose | sabbiato | ammollicato | arraganato | arracanato | muddica atturrata, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари | бричоле | хлебная крошка, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu, ar: بقسماط | فتات الخبز, he: פירורי לחם, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉 | つなぎ, ko: 빵가루 }
+  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole | sabbiose | sabbiato | ammollicato | arraganato | arracanato | muddica atturrata, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари | бричоле | хлебная крошка, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu, ar: بقسماط | فتات الخبز, he: פירורי לחם | פנגרטטו | פירורי בריוש | פירורי חלה | פירורית, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉 | つなぎ, ko: 빵가루 }
 
 panko:
   is: wheat
@@ -216,7 +216,7 @@ cracker:
   sometimes: [soy, dairy, sesame]
   tags: [refined, processed]
   serving: 25
-  names: { en: saltine | oyster cracker | water cracker | water biscuit | cream cracker | crispbread | oatcake | melba toast | taralli | ritz | ritz cracker | club cracker | triscuit | wheat thins | captain's wafers | carr's | ryvita | rye crisp | lavosh | crostini crackers | seeded cracker | pane carasau | carta di musica | saltines | soda cracker | hardtack | oat cakes, es: galletas saladas | regañás | picos de pan, fr: craquelin | biscotte, it: taralli | friselle | galletta | fresella, de: kräcker | knäckebrot | zwieback, pt: bolacha de água e sal | tostas, nl: beschuit | toastjes, sv: knäckebröd | knäcke | fröknäcke | hårdbröd | skorpa, pl: krakersy, cs: krekry | suchar, ru: крекер | хлебцы | галеты, uk: крекер, bg: крекери, el: κράκερ | παξιμάδι, tr: kraker | etimek | galeta | grisini, ar: كراكرز, he: קרקר, hi: क्रैकर, th: แครกเกอร์, vi: bánh quy mặn, id: biskuit asin | gabin | malkist, ms: biskut kraker, zh: 苏打饼干, ja: クラッカー, ko: 크래커 }
+  names: { en: saltine | oyster cracker | water cracker | water biscuit | cream cracker | crispbread | oatcake | melba toast | taralli | ritz | ritz cracker | club cracker | triscuit | wheat thins | captain's wafers | carr's | ryvita | rye crisp | lavosh | crostini crackers | seeded cracker | pane carasau | carta di musica | saltines | soda cracker | hardtack | oat cakes, es: galletas saladas | regañás | picos de pan, fr: craquelin | biscotte, it: taralli | friselle | galletta | fresella, de: kräcker | knäckebrot | zwieback, pt: bolacha de água e sal | tostas, nl: beschuit | toastjes, sv: knäckebröd | knäcke | fröknäcke | hårdbröd | skorpa, pl: krakersy, cs: krekry | suchar, ru: крекер | хлебцы | галеты, uk: крекер, bg: крекери, el: κράκερ | παξιμάδι, tr: kraker | etimek | galeta | grisini, ar: كراكرز, he: קרקר | לחמית | מציות | פתית, hi: क्रैकर, th: แครกเกอร์, vi: bánh quy mặn, id: biskuit asin | gabin | malkist, ms: biskut kraker, zh: 苏打饼干, ja: クラッカー, ko: 크래커 }
 
 matzo:
   is: wheat
@@ -224,7 +224,7 @@ matzo:
   per100g: { kcal: 395, protein: 10, carb: 83.7, fat: 1.4, fibre: 3, sugar: 0.3, sodium: 0 }
   tags: [refined]
   serving: 30
-  names: { en: matzah | matzoh | matza | matzo meal, fr: pain azyme, de: matze, pl: maca, ru: маца, he: מצה | מצות, nl: matse | matses }
+  names: { en: matzah | matzoh | matza | matzo meal, fr: pain azyme, de: matze, pl: maca, ru: маца, he: מצה | מצות | קמח מצה, nl: matse | matses }
 
 rice:
   usda: 168878
@@ -232,14 +232,14 @@ rice:
   tags: [grain]
   role: starch
   serving: 180
-  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz | arroz malandro | arroz malandrinho, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый | девзира | рис лазер, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo | osmancık, ar: أرز | رز | تمن | عيش أبيض, he: אורז, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า | ไรซ์, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput | ns, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad | ofada | ofada rice }
+  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz | arroz malandro | arroz malandrinho, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый | девзира | рис лазер, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo | osmancık, ar: أرز | رز | تمن | عيش أبيض, he: אורז | רייס, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า | ไรซ์, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput | ns, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad | ofada | ofada rice }
 
 white rice:
   is: rice
   usda: 168878
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
   tags: [refined]
-  names: { en: long-grain rice | broken rice | chawal | gohan, de: langkornreis, zh: 白米, ja: 白米, ko: 백미, nl: nasi poetih }
+  names: { en: long-grain rice | broken rice | chawal | gohan, de: langkornreis, zh: 白米, ja: 白米, ko: 백미, nl: nasi poetih, he: אורז לבן }
 
 brown rice:
   is: rice
@@ -257,7 +257,7 @@ jasmine rice:
   is: white rice
   usda: 168878
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
-  names: { en: fragrant rice | thai rice | hom mali, es: arroz jazmín, fr: riz parfumé | riz jasmin | riz thaï | riz au jasmin, de: jasminreis | duftreis, nl: pandanrijst | jasmijnrijst, sv: jasminris | jasmineris, pl: ryż jaśminowy, cs: jasmínová rýže, th: ข้าวหอมมะลิ, zh: 香米, ja: ジャスミンライス }
+  names: { en: fragrant rice | thai rice | hom mali, es: arroz jazmín, fr: riz parfumé | riz jasmin | riz thaï | riz au jasmin, de: jasminreis | duftreis, nl: pandanrijst | jasmijnrijst, sv: jasminris | jasmineris, pl: ryż jaśminowy, cs: jasmínová rýže, th: ข้าวหอมมะลิ, zh: 香米, ja: ジャスミンライス, he: אורז יסמין }
 
 short-grain rice:
   is: white rice
@@ -277,7 +277,7 @@ sticky rice:
   usda: 56205190
   per100g: { kcal: 96, protein: 2, carb: 21, fat: 0.2, fibre: 1, sugar: 0.1, sodium: 227 }
   serving: 160
-  names: { en: glutinous rice | sweet rice | khao niao | khao niew | mochigome | khao neow | kao niew, es: arroz glutinoso, fr: riz gluant, it: riso glutinoso, de: klebreis, pt: arroz glutinoso, nl: kleefrijst, sv: klibbris, pl: ryż kleisty, cs: lepkavá rýže, ru: клейкий рис, uk: клейкий рис, bg: лепкав ориз, el: κολλώδες ρύζι, tr: yapışkan pirinç, ar: أرز لزج, he: אורז דביק, hi: स्टिकी राइस, th: ข้าวเหนียว, vi: nếp | gạo nếp | xôi, id: ketan, ms: pulut, zh: 糯米 | 江米, ja: もち米 | おこわ, ko: 찹쌀 | 찰밥 | 찹쌀밥 }
+  names: { en: glutinous rice | sweet rice | khao niao | khao niew | mochigome | khao neow | kao niew, es: arroz glutinoso, fr: riz gluant, it: riso glutinoso, de: klebreis, pt: arroz glutinoso, nl: kleefrijst, sv: klibbris, pl: ryż kleisty, cs: lepkavá rýže, ru: клейкий рис, uk: клейкий рис, bg: лепкав ориз, el: κολλώδες ρύζι, tr: yapışkan pirinç, ar: أرز لزج, he: אורז דביק | סטיקי רייס, hi: स्टिकी राइस, th: ข้าวเหนียว, vi: nếp | gạo nếp | xôi, id: ketan, ms: pulut, zh: 糯米 | 江米, ja: もち米 | おこわ, ko: 찹쌀 | 찰밥 | 찹쌀밥 }
 
 black rice:
   is: rice
@@ -285,7 +285,7 @@ black rice:
   nearest: true
   per100g: { kcal: 112, protein: 2.3, carb: 23.5, fat: 0.8, fibre: 1.8, sugar: 0, sodium: 1 }
   serving: 160
-  names: { en: forbidden rice | purple rice | riceberry | venere rice, fr: riz noir, it: riso venere | riso nero | venere, th: ไรซ์เบอร์รี่, vi: nếp cẩm, id: ketan hitam, zh: 黑米 | 紫米 | 血糯米 | 紫糯米, ja: 黒米, ko: 흑미 }
+  names: { en: forbidden rice | purple rice | riceberry | venere rice, fr: riz noir, it: riso venere | riso nero | venere, th: ไรซ์เบอร์รี่, vi: nếp cẩm, id: ketan hitam, zh: 黑米 | 紫米 | 血糯米 | 紫糯米, ja: 黒米, ko: 흑미, he: אורז שחור }
 
 wild rice:
   usda: 168897
@@ -293,7 +293,7 @@ wild rice:
   tags: [grain]
   role: starch
   serving: 150
-  names: { es: arroz salvaje, fr: riz sauvage, it: riso selvatico, de: wildreis, pl: dziki ryż, ru: дикий рис, sv: vildris, cs: divoká rýže, pt: arroz selvagem }
+  names: { es: arroz salvaje, fr: riz sauvage, it: riso selvatico, de: wildreis, pl: dziki ryż, ru: дикий рис, sv: vildris, cs: divoká rýže, pt: arroz selvagem, he: אורז בר }
 
 puffed rice:
   is: rice
@@ -334,7 +334,7 @@ rice paper:
   per100g: { kcal: 323, protein: 5.9, carb: 72.3, fat: 1.1, fibre: 0.5, sugar: 0.3, sodium: 314 }
   tags: [refined]
   serving: 20
-  names: { en: rice paper wrapper | rice wrapper | banh trang, es: papel de arroz, fr: galette de riz | feuille de riz | papier de riz, it: carta di riso, de: reispapier, pt: papel de arroz, nl: rijstpapier | rijstvel, sv: rispapper, pl: papier ryżowy, cs: rýžový papír, ru: рисовая бумага, uk: рисовий папір, bg: оризови кори | оризова хартия, el: ρυζόχαρτο, tr: pirinç yufkası, ar: ورق الأرز, he: דפי אורז, hi: राइस पेपर, th: แผ่นแป้งเวียดนาม, vi: bánh tráng, id: kertas beras, ms: kertas beras, zh: 米纸, ja: ライスペーパー, ko: 라이스페이퍼 }
+  names: { en: rice paper wrapper | rice wrapper | banh trang, es: papel de arroz, fr: galette de riz | feuille de riz | papier de riz, it: carta di riso, de: reispapier, pt: papel de arroz, nl: rijstpapier | rijstvel, sv: rispapper, pl: papier ryżowy, cs: rýžový papír, ru: рисовая бумага, uk: рисовий папір, bg: оризови кори | оризова хартия, el: ρυζόχαρτο, tr: pirinç yufkası, ar: ورق الأرز, he: דפי אורז | דף אורז | נייר אורז, hi: राइस पेपर, th: แผ่นแป้งเวียดนาม, vi: bánh tráng, id: kertas beras, ms: kertas beras, zh: 米纸, ja: ライスペーパー, ko: 라이스페이퍼 }
 
 rice cake:
   is: rice
@@ -353,7 +353,7 @@ rice cracker:
   tags: [refined]
   role: topping
   serving: 20
-  names: { en: senbei | arare, zh: 米果 | 仙贝, ja: せんべい | 煎餅 | あられ | おかき | 米菓, ko: 쌀과자, vi: bánh đa nướng, th: ข้าวตัง | ข้าวแต๋น, he: אררה }
+  names: { en: senbei | arare, zh: 米果 | 仙贝, ja: せんべい | 煎餅 | あられ | おかき | 米菓, ko: 쌀과자, vi: bánh đa nướng, th: ข้าวตัง | ข้าวแต๋น, he: אררה | פריכית }
 
 cornmeal:
   is: corn
@@ -386,7 +386,7 @@ cornstarch:
   tags: [refined]
   role: seasoning
   serving: 6
-  names: { en: corn starch | cornflour | starch | maizena, es: maicena | almidón | fécula, fr: fécule | amidon | maïzena, it: amido, de: speisestärke | maisstärke | stärke, pt: amido de milho | maisena, nl: maïzena | zetmeel, sv: majsstärkelse | maizena, pl: skrobia, cs: škrob, ru: крахмал, uk: крохмаль, bg: нишесте, el: κορν φλάουρ, tr: nişasta, ar: نشا, he: קורנפלור, hi: कॉर्नफ्लोर, th: แป้งข้าวโพด, vi: bột bắp, id: maizena | tepung maizena, ms: tepung jagung, zh: 淀粉 | 生粉, ja: コーンスターチ | でん粉, ko: 전분 | 녹말 | 녹말가루 }
+  names: { en: corn starch | cornflour | starch | maizena, es: maicena | almidón | fécula, fr: fécule | amidon | maïzena, it: amido, de: speisestärke | maisstärke | stärke, pt: amido de milho | maisena, nl: maïzena | zetmeel, sv: majsstärkelse | maizena, pl: skrobia, cs: škrob, ru: крахмал, uk: крохмаль, bg: нишесте, el: κορν φλάουρ, tr: nişasta, ar: نشا, he: קורנפלור | עמילן | עמילן תירס, hi: कॉर्नफ्लोर, th: แป้งข้าวโพด, vi: bột bắp, id: maizena | tepung maizena, ms: tepung jagung, zh: 淀粉 | 生粉, ja: コーンスターチ | でん粉, ko: 전분 | 녹말 | 녹말가루 }
 
 potato starch:
   is: potato
@@ -395,7 +395,7 @@ potato starch:
   per100g: { kcal: 381, protein: 0.3, carb: 91.3, fat: 0.1, fibre: 0.9, sugar: 0, sodium: 9 }
   role: seasoning
   serving: 8
-  names: { en: potato flour | katakuriko, fr: fécule de pomme de terre, it: fecola, de: kartoffelmehl | kartoffelstärke, nl: aardappelmeel, sv: potatismjöl, pl: mąka ziemniaczana, zh: 太白粉, ja: 片栗粉, ko: 감자전분 }
+  names: { en: potato flour | katakuriko, fr: fécule de pomme de terre, it: fecola, de: kartoffelmehl | kartoffelstärke, nl: aardappelmeel, sv: potatismjöl, pl: mąka ziemniaczana, zh: 太白粉, ja: 片栗粉, ko: 감자전분, he: עמילן תפוחי אדמה }
 
 wheat starch:
   is: wheat
@@ -471,7 +471,7 @@ pulse flour:
   tags: [fodmap]
   role: starch
   serving: 35
-  names: { en: lentil flour | pea flour | bean flour | urad flour | mung bean flour | mung bean starch }
+  names: { en: lentil flour | pea flour | bean flour | urad flour | mung bean flour | mung bean starch, he: קמח עדשים }
 
 quinoa:
   usda: 168917
@@ -479,7 +479,7 @@ quinoa:
   tags: [grain]
   role: starch
   serving: 120
-  names: { en: red quinoa | kinoa, es: quinoa | quinua, fr: quinoa, it: quinoa, de: quinoa, pt: quinoa, nl: quinoa, sv: quinoa, pl: komosa ryżowa | quinoa, cs: quinoa, ru: киноа, uk: кіноа, bg: киноа, el: κινόα, tr: kinoa, ar: كينوا, he: קינואה, hi: क्विनोआ, th: ควินัว, vi: diêm mạch, id: kinoa, ms: kuinoa, zh: 藜麦, ja: キヌア, ko: 퀴노아 }
+  names: { en: red quinoa | kinoa, es: quinoa | quinua, fr: quinoa, it: quinoa, de: quinoa, pt: quinoa, nl: quinoa, sv: quinoa, pl: komosa ryżowa | quinoa, cs: quinoa, ru: киноа, uk: кіноа, bg: киноа, el: κινόα, tr: kinoa, ar: كينوا, he: קינואה | קינואה לבנה, hi: क्विनोआ, th: ควินัว, vi: diêm mạch, id: kinoa, ms: kuinoa, zh: 藜麦, ja: キヌア, ko: 퀴노아 }
 
 millet:
   usda: 168871
@@ -513,7 +513,7 @@ teff:
   tags: [grain]
   role: starch
   serving: 50
-  names: { en: teff flour }
+  names: { en: teff flour, he: טף | קמח טף }
 
 amaranth:
   usda: 170683
@@ -531,7 +531,7 @@ tortilla chips:
   tags: [processed, seedOil]
   role: starch
   serving: 55
-  names: { en: corn chips | totopos | tortilla strips | nacho chips | fritos | corn tortilla chips | blue corn chips, es: totopos, de: tortillachips, ru: кукурузные чипсы, zh: 玉米片, ja: トルティーヤチップス, ko: 나초칩 | 또띠아칩 | 나쵸칩 }
+  names: { en: corn chips | totopos | tortilla strips | nacho chips | fritos | corn tortilla chips | blue corn chips, es: totopos, de: tortillachips, ru: кукурузные чипсы, zh: 玉米片, ja: トルティーヤチップス, ko: 나초칩 | 또띠아칩 | 나쵸칩, he: שבבי טורטייה }
 
 cheese puffs:
   is: corn

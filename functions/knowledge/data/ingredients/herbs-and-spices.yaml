@@ -6,7 +6,7 @@ herb:
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
   role: seasoning
   serving: 3
-  names: { en: fresh herbs | mixed herbs | herbed | herby | fines herbes | herbes de provence | italian herbs | italian seasoning | bouquet garni | garden herbs | hyssop | anise hyssop | savory herb | burnet | sweet cicely | angelica | nepitella | calamint | papalo | bronze fennel | fennel fronds | fronds | spruce tips | spruce | douglas fir | pine needle | pine oil | fig leaf | soft herbs | botanicals | eucalyptus | geranium | marigold | myrtle | sassafras | filé powder | gumbo file | hops | wormwood | gentian | herbaceous | herbal | herbes | aromatics | pineapple weed | erbe | chiffonade, es: hierbas | finas hierbas, fr: herbes | fines herbes | aromates | hysope | agastache | tagète, it: erbe | erbe aromatiche | aromi, de: kräuter | beifuß | pimpinelle | gekräutert, pt: ervas | ervas finas | cheiro-verde, nl: kruiden | tuinkruiden, sv: örter | ört | granskott | ängsörter | rölleka | tagetes | vitmossa | fänkålspollen, pl: zioła | ziołowy, cs: bylinky | bylinkový, ru: зелень | травы, uk: зелень | трави, bg: билки | зелени подправки | самардала, el: μυρωδικά | βότανα, tr: otlar | otlu | taze otlar, ar: أعشاب, he: עשבי תיבול | עשבים | ירק | ירוקים, hi: हर्ब्स | हर्ब, th: สมุนไพร | ใบแมงลัก, vi: rau thơm | thảo mộc | lá mắc mật | mắc mật | móc mật | lá móc mật | lá quế | ngò om | rau om | ngổ | rau ngổ | lá cẩm | lá trúc | lá chúc | mùi tàu, id: herba, ms: herba, zh: 香草碎 | 草本 | 药膳, ja: ハーブ | 香草 | 薬味, ko: 허브 }
+  names: { en: fresh herbs | mixed herbs | herbed | herby | fines herbes | herbes de provence | italian herbs | italian seasoning | bouquet garni | garden herbs | hyssop | anise hyssop | savory herb | burnet | sweet cicely | angelica | nepitella | calamint | papalo | bronze fennel | fennel fronds | fronds | spruce tips | spruce | douglas fir | pine needle | pine oil | fig leaf | soft herbs | botanicals | eucalyptus | geranium | marigold | myrtle | sassafras | filé powder | gumbo file | hops | wormwood | gentian | herbaceous | herbal | herbes | aromatics | pineapple weed | erbe | chiffonade, es: hierbas | finas hierbas, fr: herbes | fines herbes | aromates | hysope | agastache | tagète, it: erbe | erbe aromatiche | aromi, de: kräuter | beifuß | pimpinelle | gekräutert, pt: ervas | ervas finas | cheiro-verde, nl: kruiden | tuinkruiden, sv: örter | ört | granskott | ängsörter | rölleka | tagetes | vitmossa | fänkålspollen, pl: zioła | ziołowy, cs: bylinky | bylinkový, ru: зелень | травы, uk: зелень | трави, bg: билки | зелени подправки | самардала, el: μυρωδικά | βότανα, tr: otlar | otlu | taze otlar, ar: أعشاب, he: עשבי תיבול | עשבים | ירק | ירוקים | עשבי בר | עשבי תבלין | מיקרו עלים, hi: हर्ब्स | हर्ब, th: สมุนไพร | ใบแมงลัก, vi: rau thơm | thảo mộc | lá mắc mật | mắc mật | móc mật | lá móc mật | lá quế | ngò om | rau om | ngổ | rau ngổ | lá cẩm | lá trúc | lá chúc | mùi tàu, id: herba, ms: herba, zh: 香草碎 | 草本 | 药膳, ja: ハーブ | 香草 | 薬味, ko: 허브 }
 
 basil:
   is: herb
@@ -20,7 +20,7 @@ thai basil:
   nearest: true
   per100g: { kcal: 23, protein: 3.2, carb: 2.7, fat: 0.6, fibre: 1.6, sugar: 0.3, sodium: 4 }
   serving: 5
-  names: { en: horapa | asian basil | lemon basil, de: thai-basilikum, th: โหระพา | ใบโหระพา | แมงลัก, vi: húng quế | lá é | húng, id: kemangi, zh: 九层塔 | 金不换 | 塔香, sv: thaibasilika }
+  names: { en: horapa | asian basil | lemon basil, de: thai-basilikum, th: โหระพา | ใบโหระพา | แมงลัก, vi: húng quế | lá é | húng, id: kemangi, zh: 九层塔 | 金不换 | 塔香, sv: thaibasilika, he: בזיליקום תאילנדי }
 
 holy basil:
   is: basil
@@ -46,7 +46,7 @@ mint:
   is: herb
   usda: 173475
   per100g: { kcal: 44, protein: 3.3, carb: 8.4, fat: 0.7, fibre: 6.8, sugar: 0, sodium: 30 }
-  names: { en: peppermint | spearmint | minted | pudina | mint leaves | minty | podina, es: menta | hierbabuena, fr: menthe | mentholé, it: menta | mentuccia, de: minze | minz | pfefferminze | pfefferminz, pt: hortelã | menta, nl: munt, sv: mynta, pl: mięta | miętowy, cs: máta | mátový, ru: мята | мятный, uk: м'ята | м'ятний, bg: мента | джоджен, el: δυόσμος | μέντα, tr: nane | naneli, ar: نعناع | نعنع, he: נענע | מנטה, hi: पुदीना | मिंट, th: สะระแหน่ | มิ้นท์ | มิ้นต์ | มินต์, vi: bạc hà | húng lủi, id: daun mint, ms: pudina, zh: 薄荷, ja: ミント, ko: 민트 | 박하 | 페퍼민트 }
+  names: { en: peppermint | spearmint | minted | pudina | mint leaves | minty | podina, es: menta | hierbabuena, fr: menthe | mentholé, it: menta | mentuccia, de: minze | minz | pfefferminze | pfefferminz, pt: hortelã | menta, nl: munt, sv: mynta, pl: mięta | miętowy, cs: máta | mátový, ru: мята | мятный, uk: м'ята | м'ятний, bg: мента | джоджен, el: δυόσμος | μέντα, tr: nane | naneli, ar: نعناع | نعنع, he: נענע | מנטה | זוטה | זוטא לבנה, hi: पुदीना | मिंट, th: สะระแหน่ | มิ้นท์ | มิ้นต์ | มินต์, vi: bạc hà | húng lủi, id: daun mint, ms: pudina, zh: 薄荷, ja: ミント, ko: 민트 | 박하 | 페퍼민트 }
 
 dill:
   is: herb
@@ -73,7 +73,7 @@ thyme:
   usda: 173470
   per100g: { kcal: 101, protein: 5.6, carb: 24.5, fat: 1.7, fibre: 14, sugar: 0, sodium: 9 }
   serving: 1
-  names: { en: lemon thyme, es: tomillo, fr: thym | serpolet, it: timo, de: thymian, pt: tomilho, nl: tijm, sv: timjan, pl: tymianek, cs: tymián, ru: тимьян | чабрец, uk: чебрець | тим'ян, bg: мащерка, el: θυμάρι, tr: kekik, ar: زعتر أخضر | زعتر بري, he: טימין | תימין, hi: थाइम, th: ไทม์, vi: cỏ xạ hương, id: timi, ms: taim, zh: 百里香, ja: タイム, ko: 타임 }
+  names: { en: lemon thyme, es: tomillo, fr: thym | serpolet, it: timo, de: thymian, pt: tomilho, nl: tijm, sv: timjan, pl: tymianek, cs: tymián, ru: тимьян | чабрец, uk: чебрець | тим'ян, bg: мащерка, el: θυμάρι, tr: kekik, ar: زعتر أخضر | زعتر بري, he: טימין | תימין | קורנית, hi: थाइम, th: ไทม์, vi: cỏ xạ hương, id: timi, ms: taim, zh: 百里香, ja: タイム, ko: 타임 }
 
 rosemary:
   is: herb
@@ -101,7 +101,7 @@ marjoram:
   usda: 170928
   per100g: { kcal: 271, protein: 12.7, carb: 60.6, fat: 7, fibre: 40.3, sugar: 4.1, sodium: 77 }
   serving: 1
-  names: { fr: marjolaine, it: maggiorana, de: majoran, pl: majeranek, cs: majoránka, bg: майорана, sv: mejram, nl: marjolein | majoraan, es: mejorana, pt: manjerona, ru: майоран, uk: майоран, el: ματζουράνα | μαντζουράνα }
+  names: { fr: marjolaine, it: maggiorana, de: majoran, pl: majeranek, cs: majoránka, bg: майорана, sv: mejram, nl: marjolein | majoraan, es: mejorana, pt: manjerona, ru: майоран, uk: майоран, el: ματζουράνα | μαντζουράνα, he: מיורן }
 
 chervil:
   is: herb
@@ -146,7 +146,7 @@ bay leaf:
   usda: 170917
   per100g: { kcal: 313, protein: 7.6, carb: 75, fat: 8.4, fibre: 26.3, sugar: 0, sodium: 23 }
   serving: 1
-  names: { en: bay leaves | laurel | tej patta, es: laurel, fr: laurier, it: alloro, de: lorbeer, pt: louro, nl: laurier | salamblad, sv: lagerblad, pl: liść laurowy, cs: bobkový list, ru: лавровый лист, uk: лавровий лист, bg: дафинов лист, el: δάφνη, tr: defne, ar: ورق غار, he: עלי דפנה, hi: तेज पत्ता, th: ใบกระวาน, vi: nguyệt quế, id: daun salam, ms: daun salam, zh: 香叶 | 月桂叶, ja: ローリエ, ko: 월계수 }
+  names: { en: bay leaves | laurel | tej patta, es: laurel, fr: laurier, it: alloro, de: lorbeer, pt: louro, nl: laurier | salamblad, sv: lagerblad, pl: liść laurowy, cs: bobkový list, ru: лавровый лист, uk: лавровий лист, bg: дафинов лист, el: δάφνη, tr: defne, ar: ورق غار, he: עלי דפנה | דפנה, hi: तेज पत्ता, th: ใบกระวาน, vi: nguyệt quế, id: daun salam, ms: daun salam, zh: 香叶 | 月桂叶, ja: ローリエ, ko: 월계수 }
 
 lemongrass:
   is: herb
@@ -161,7 +161,7 @@ kaffir lime leaf:
   nearest: true
   per100g: { kcal: 313, protein: 7.6, carb: 75, fat: 8.4, fibre: 26.3, sugar: 0, sodium: 23 }
   serving: 1
-  names: { en: lime leaf | lime leaves | kaffir lime | makrut | makrut lime | kaffir lime leaves, fr: combava, de: limettenblätter | kaffirblätter, th: ใบมะกรูด | มะกรูด, vi: lá chanh, id: daun jeruk, ms: daun limau purut, zh: 柠檬叶 }
+  names: { en: lime leaf | lime leaves | kaffir lime | makrut | makrut lime | kaffir lime leaves, fr: combava, de: limettenblätter | kaffirblätter, th: ใบมะกรูด | มะกรูด, vi: lá chanh, id: daun jeruk, ms: daun limau purut, zh: 柠檬叶, he: כפיר ליים | קפיר ליים | עלי כפיר | עלי ליים }
 
 curry leaf:
   is: herb
@@ -169,7 +169,7 @@ curry leaf:
   nearest: true
   per100g: { kcal: 313, protein: 7.6, carb: 75, fat: 8.4, fibre: 26.3, sugar: 0, sodium: 23 }
   serving: 1
-  names: { en: curry leaves | kadi patta, de: curryblätter | curryblatt, hi: करी पत्ता | कढ़ी पत्ता, ms: daun kari, zh: 咖喱叶, sv: curryblad, nl: kerrieblad | kerriebladeren | curryblad | currybladeren, fr: feuille de curry, es: hoja de curry }
+  names: { en: curry leaves | kadi patta, de: curryblätter | curryblatt, hi: करी पत्ता | कढ़ी पत्ता, ms: daun kari, zh: 咖喱叶, sv: curryblad, nl: kerrieblad | kerriebladeren | curryblad | currybladeren, fr: feuille de curry, es: hoja de curry, he: עלי קארי }
 
 pandan:
   is: herb
@@ -185,7 +185,7 @@ shiso:
   nearest: true
   per100g: { kcal: 23, protein: 3.2, carb: 2.7, fat: 0.6, fibre: 1.6, sugar: 0.3, sodium: 4 }
   serving: 2
-  names: { en: perilla | perilla leaf | ooba | oba leaf | sesame leaf | kkaennip, vi: tía tô | kinh giới, zh: 紫苏, ja: しそ | 大葉 | 紫蘇 | シソ | 青じそ | ゆかり, ko: 깻잎, th: ชิโสะ | ใบโอบะ }
+  names: { en: perilla | perilla leaf | ooba | oba leaf | sesame leaf | kkaennip, vi: tía tô | kinh giới, zh: 紫苏, ja: しそ | 大葉 | 紫蘇 | シソ | 青じそ | ゆかり, ko: 깻잎, th: ชิโสะ | ใบโอบะ, he: שיסו }
 
 vietnamese coriander:
   is: herb
@@ -224,13 +224,13 @@ rose petal:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 1
-  names: { en: edible flowers | gulkand | osmanthus | sakura | cherry blossom | butterfly pea | rose flavor | rose flavour | gulab | violet | viola | pansy | cornflower | calendula | honeysuckle | lilac | flower petals | magnolia | rose | rose blossom, tr: gül, ar: ورد, hi: गुलाब | गुलकंद | रोज़, th: อัญชัน | กุหลาบ | อัญชัญ | มะลิ | ซากุระ, vi: hoa hồng | hoa đậu biếc, zh: 玫瑰 | 桂花 | 樱花 | 蝶豆花, ja: 桜 | さくら, ko: 장미, pl: róża | różą, uk: троянда }
+  names: { en: edible flowers | gulkand | osmanthus | sakura | cherry blossom | butterfly pea | rose flavor | rose flavour | gulab | violet | viola | pansy | cornflower | calendula | honeysuckle | lilac | flower petals | magnolia | rose | rose blossom, tr: gül, ar: ورد, hi: गुलाब | गुलकंद | रोज़, th: อัญชัน | กุหลาบ | อัญชัญ | มะลิ | ซากุระ, vi: hoa hồng | hoa đậu biếc, zh: 玫瑰 | 桂花 | 樱花 | 蝶豆花, ja: 桜 | さくら, ko: 장미, pl: róża | różą, uk: троянда, he: ורדים | עלי ורדים }
 
 hibiscus:
   is: herb
   usda: 168170
   per100g: { kcal: 49, protein: 1, carb: 11.3, fat: 0.6, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: roselle | flor de jamaica, es: hibisco | flor de jamaica | de jamaica, de: hibiskus, ru: каркаде | гибискус, th: กระเจี๊ยบ, zh: 洛神花, ko: 히비스커스, vi: atiso đỏ | bụp giấm, pt: hibisco }
+  names: { en: roselle | flor de jamaica, es: hibisco | flor de jamaica | de jamaica, de: hibiskus, ru: каркаде | гибискус, th: กระเจี๊ยบ, zh: 洛神花, ko: 히비스커스, vi: atiso đỏ | bụp giấm, pt: hibisco, he: היביסקוס }
 
 elderflower:
   is: herb
@@ -238,7 +238,7 @@ elderflower:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 2
-  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз, pl: bzu | czarnego bzu, es: saúco | flor de saúco }
+  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз, pl: bzu | czarnego bzu, es: saúco | flor de saúco, he: סמבוק }
 
 medicinal herb:
   is: herb
@@ -253,14 +253,14 @@ spice:
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   role: seasoning
   serving: 2
-  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos, nl: specerijen | boemboe, sv: kryddor, pl: przyprawy, cs: koření, ru: специи | пряности | приправы, uk: спеції | прянощі, bg: подправки, el: μπαχαρικά | καρυκεύματα, tr: baharat, ar: بهارات | توابل | تتبيلة | خلطة | متبلة, he: תבלינים, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
+  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos, nl: specerijen | boemboe, sv: kryddor, pl: przyprawy, cs: koření, ru: специи | пряности | приправы, uk: спеції | прянощі, bg: подправки, el: μπαχαρικά | καρυκεύματα, tr: baharat, ar: بهارات | توابل | تتبيلة | خلطة | متبلة, he: תבלינים | ראב | תבלין גריל, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
 
 salt:
   usda: 173468
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 38758 }
   role: seasoning
   serving: 1
-  names: { en: sea salt | rock salt | kosher salt | fleur de sel | himalayan salt | maldon | black salt | flaky salt | shio | sel gris | pink salt | smoked salt | salt crust | salt baked | saline | brine | salt flakes | sal de gusano | halen mon, es: sal | sal de mar | sal marina, fr: sel | fleur de sel | sel de mer, it: sale | sale di mare | sale marino | fior di sale | fiocchi di sale, de: salz | meersalz, pt: sal | flor de sal | sal rosa | sal do himalaia | sal grosso | sal de parrilla, nl: zout | zeezout, sv: salt | havssalt, pl: sól | solą, cs: sůl | solí | mořská sůl | mořskou solí, ru: соль | морская соль, uk: сіль, bg: сол | морска сол, el: αλάτι, tr: tuz, ar: ملح, he: מלח, hi: नमक, th: เกลือ | เกลือทะเล, vi: muối, id: garam | garem, ms: garam, zh: 盐 | 海盐, ja: 塩 | しお | ソルト | 岩塩, ko: 소금 | 솔트 | 솔티드 | 시오 }
+  names: { en: sea salt | rock salt | kosher salt | fleur de sel | himalayan salt | maldon | black salt | flaky salt | shio | sel gris | pink salt | smoked salt | salt crust | salt baked | saline | brine | salt flakes | sal de gusano | halen mon, es: sal | sal de mar | sal marina, fr: sel | fleur de sel | sel de mer, it: sale | sale di mare | sale marino | fior di sale | fiocchi di sale, de: salz | meersalz, pt: sal | flor de sal | sal rosa | sal do himalaia | sal grosso | sal de parrilla, nl: zout | zeezout, sv: salt | havssalt, pl: sól | solą, cs: sůl | solí | mořská sůl | mořskou solí, ru: соль | морская соль, uk: сіль, bg: сол | морска сол, el: αλάτι, tr: tuz, ar: ملح, he: מלח | מלח ים | פלר דה סל | מלדון, hi: नमक, th: เกลือ | เกลือทะเล, vi: muối, id: garam | garem, ms: garam, zh: 盐 | 海盐, ja: 塩 | しお | ソルト | 岩塩, ko: 소금 | 솔트 | 솔티드 | 시오 }
 
 black pepper:
   is: spice
@@ -273,7 +273,7 @@ white pepper:
   is: black pepper
   usda: 170933
   per100g: { kcal: 296, protein: 10.4, carb: 68.6, fat: 2.1, fibre: 26.2, sugar: 0, sodium: 5 }
-  names: { fr: poivre blanc, de: weißer pfeffer, zh: 白胡椒, sv: vitpeppar }
+  names: { fr: poivre blanc, de: weißer pfeffer, zh: 白胡椒, sv: vitpeppar, he: פלפל לבן }
 
 green peppercorn:
   is: black pepper
@@ -281,7 +281,7 @@ green peppercorn:
   nearest: true
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   serving: 3
-  names: { es: pimienta verde, fr: poivre vert, it: pepe verde, de: grüner pfeffer, th: พริกไทยอ่อน, vi: tiêu xanh, sv: grönpeppar }
+  names: { es: pimienta verde, fr: poivre vert, it: pepe verde, de: grüner pfeffer, th: พริกไทยอ่อน, vi: tiêu xanh, sv: grönpeppar, he: פלפלת }
 
 pink peppercorn:
   is: spice
@@ -290,7 +290,7 @@ pink peppercorn:
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   sometimes: [treeNuts]
   serving: 1
-  names: { en: pink pepper, es: pimienta rosa, fr: baies roses | poivre rose, it: pepe rosa, de: rosa pfeffer, pt: pimenta rosa, sv: rosépeppar }
+  names: { en: pink pepper, es: pimienta rosa, fr: baies roses | poivre rose, it: pepe rosa, de: rosa pfeffer, pt: pimenta rosa, sv: rosépeppar, he: פלפל ורוד }
 
 sichuan pepper:
   is: spice
@@ -298,7 +298,7 @@ sichuan pepper:
   nearest: true
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   serving: 1
-  names: { en: sichuan peppercorn | szechuan pepper | szechuan peppercorn | sansho | timur | prickly ash | pepperberry | horopito, fr: poivre de sichuan | timut, de: szechuanpfeffer, ru: сычуаньский перец, vi: mắc khén, id: andaliman, zh: 花椒 | 藤椒 | 青花椒 | 麻椒 | 麻 | 椒麻 | 红袍, ja: 山椒 | 花椒, ko: 산초 | 화자오, sv: sichuanpeppar }
+  names: { en: sichuan peppercorn | szechuan pepper | szechuan peppercorn | sansho | timur | prickly ash | pepperberry | horopito, fr: poivre de sichuan | timut, de: szechuanpfeffer, ru: сычуаньский перец, vi: mắc khén, id: andaliman, zh: 花椒 | 藤椒 | 青花椒 | 麻椒 | 麻 | 椒麻 | 红袍, ja: 山椒 | 花椒, ko: 산초 | 화자오, sv: sichuanpeppar, he: פלפל סצ'ואן }
 
 dried chili:
   is: chili
@@ -313,7 +313,7 @@ chili flakes:
   nearest: true
   per100g: { kcal: 318, protein: 12, carb: 56.6, fat: 17.3, fibre: 27.2, sugar: 10.3, sodium: 30 }
   serving: 1
-  names: { en: chilli flakes | red pepper flakes | crushed red pepper | aleppo pepper | pul biber | urfa biber | espelette | chile flakes | aleppo chili | aleppo, fr: piment d'espelette, de: chiliflocken, el: μπούκοβο, tr: pul biber | isot, th: พริกป่น, zh: 辣椒面 | 辣椒粉 }
+  names: { en: chilli flakes | red pepper flakes | crushed red pepper | aleppo pepper | pul biber | urfa biber | espelette | chile flakes | aleppo chili | aleppo, fr: piment d'espelette, de: chiliflocken, el: μπούκοβο, tr: pul biber | isot, th: พริกป่น, zh: 辣椒面 | 辣椒粉, he: צ'ילי גרוס | שבבי צ'ילי | פפרונצ'ינו | צ'ילי יבש }
 
 chili powder:
   is: chili
@@ -328,7 +328,7 @@ gochugaru:
   nearest: true
   per100g: { kcal: 318, protein: 12, carb: 56.6, fat: 17.3, fibre: 27.2, sugar: 10.3, sodium: 30 }
   serving: 4
-  names: { en: korean chili flakes | korean chili powder, ko: 고춧가루 }
+  names: { en: korean chili flakes | korean chili powder, ko: 고춧가루, he: גוצ'וגארו }
 
 cayenne:
   is: chili
@@ -350,7 +350,7 @@ ancho:
   usda: 169396
   per100g: { kcal: 281, protein: 11.9, carb: 51.4, fat: 8.2, fibre: 21.6, sugar: 0, sodium: 43 }
   serving: 5
-  names: { en: ancho chili | ancho chile | mulato | ñora }
+  names: { en: ancho chili | ancho chile | mulato | ñora, he: אנצ'ו }
 
 guajillo:
   is: chili
@@ -410,7 +410,7 @@ galangal:
   nearest: true
   per100g: { kcal: 80, protein: 1.8, carb: 17.8, fat: 0.8, fibre: 2, sugar: 1.7, sodium: 13 }
   serving: 5
-  names: { en: galanga | fingerroot | krachai | kencur, de: galgant, nl: laos, ru: галангал, th: ข่า | กระชาย, vi: riềng, id: lengkuas | kencur, ms: lengkuas, zh: 南姜 | 沙姜 }
+  names: { en: galanga | fingerroot | krachai | kencur, de: galgant, nl: laos, ru: галангал, th: ข่า | กระชาย, vi: riềng, id: lengkuas | kencur, ms: lengkuas, zh: 南姜 | 沙姜, he: גלנגל }
 
 turmeric:
   is: spice
@@ -429,21 +429,21 @@ coriander seed:
   is: spice
   usda: 170922
   per100g: { kcal: 298, protein: 12.4, carb: 55, fat: 17.8, fibre: 41.9, sugar: 0, sodium: 35 }
-  names: { en: ground coriander | coriander powder, id: ketumbar, ms: ketumbar }
+  names: { en: ground coriander | coriander powder, id: ketumbar, ms: ketumbar, he: זרעי כוסברה }
 
 caraway:
   is: spice
   usda: 170918
   per100g: { kcal: 333, protein: 19.8, carb: 49.9, fat: 14.6, fibre: 38, sugar: 0.6, sodium: 17 }
   serving: 1
-  names: { en: caraway seed, fr: carvi, de: kümmel, sv: kummin, pl: kminek, cs: kmín, ru: тмин, uk: кмин, ar: كراوية, nl: karwij | kummel, es: alcaravea, bg: ким }
+  names: { en: caraway seed, fr: carvi, de: kümmel, sv: kummin, pl: kminek, cs: kmín, ru: тмин, uk: кмин, ar: كراوية, nl: karwij | kummel, es: alcaravea, bg: ким, he: קימל | כרוויה }
 
 fennel seed:
   is: spice
   usda: 171323
   per100g: { kcal: 345, protein: 15.8, carb: 52.3, fat: 14.9, fibre: 39.8, sugar: 0, sodium: 88 }
   serving: 1
-  names: { en: saunf | fennel pollen, hi: सौंफ, zh: 小茴香 }
+  names: { en: saunf | fennel pollen, hi: सौंफ, zh: 小茴香, he: זרעי שומר }
 
 anise:
   is: spice
@@ -458,7 +458,7 @@ star anise:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян }
+  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס }
 
 cardamom:
   is: spice
@@ -493,7 +493,7 @@ allspice:
   usda: 171315
   per100g: { kcal: 263, protein: 6.1, carb: 72.1, fat: 8.7, fibre: 21.6, sugar: 0, sodium: 77 }
   serving: 1
-  names: { en: jamaica pepper, de: piment, sv: kryddpeppar, pl: ziele angielskie, cs: nové koření, bg: бахар, el: μπαχάρι, tr: yenibahar }
+  names: { en: jamaica pepper, de: piment, sv: kryddpeppar, pl: ziele angielskie, cs: nové koření, bg: бахар, el: μπαχάρι, tr: yenibahar, he: פלפל אנגלי }
 
 pumpkin spice:
   is: spice
@@ -585,7 +585,7 @@ mastic:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { en: mastiha | mastic gum, el: μαστίχα, tr: damla sakızı | sakızlı | damla sakızlı | sakız, ar: مستكة }
+  names: { en: mastiha | mastic gum, el: μαστίχα, tr: damla sakızı | sakızlı | damla sakızlı | sakız, ar: مستكة, he: מסטיקה }
 
 juniper:
   is: spice
@@ -633,7 +633,7 @@ curry powder:
   usually: [mustard]
   sometimes: [celery]
   serving: 4
-  names: { en: curry spice | madras curry powder | vadouvan | sambar powder | panch phoron, es: curry en polvo, fr: poudre de curry, de: currypulver | currygewürz | currynote, nl: kerriepoeder, th: ผงกะหรี่ | ผงกระหรี่, vi: bột cà ri, id: bubuk kari, ms: serbuk kari, zh: 咖喱粉, ja: カレー粉, ko: 카레가루, tr: köri soslu }
+  names: { en: curry spice | madras curry powder | vadouvan | sambar powder | panch phoron, es: curry en polvo, fr: poudre de curry, de: currypulver | currygewürz | currynote, nl: kerriepoeder, th: ผงกะหรี่ | ผงกระหรี่, vi: bột cà ri, id: bubuk kari, ms: serbuk kari, zh: 咖喱粉, ja: カレー粉, ko: 카레가루, tr: köri soslu, he: אבקת קארי }
 
 garam masala:
   is: spice
@@ -641,7 +641,7 @@ garam masala:
   nearest: true
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   serving: 3
-  names: { en: tandoori masala | biryani masala | indian spices, hi: गरम मसाला, ja: ガラムマサラ }
+  names: { en: tandoori masala | biryani masala | indian spices, hi: गरम मसाला, ja: ガラムマサラ, he: גראם מסאלה }
 
 chaat masala:
   is: spice
@@ -655,7 +655,7 @@ five spice:
   usda: 170924
   nearest: true
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
-  names: { en: five-spice powder | chinese five spice | 5 spice, fr: cinq épices | cinq parfums, de: fünf gewürze, vi: ngũ vị | ngũ vị hương | húng lìu, zh: 五香 | 五香粉 | 十三香 }
+  names: { en: five-spice powder | chinese five spice | 5 spice, fr: cinq épices | cinq parfums, de: fünf gewürze, vi: ngũ vị | ngũ vị hương | húng lìu, zh: 五香 | 五香粉 | 十三香, he: חמשת התבלינים }
 
 ras el hanout:
   is: spice
@@ -689,7 +689,7 @@ za'atar:
   allergens: [sesame]
   sometimes: [gluten]
   serving: 5
-  names: { en: zaatar | zatar | zahtar, fr: zaatar, ru: заатар, uk: заатар, tr: zahter, ar: زعتر, he: זעתר }
+  names: { en: zaatar | zatar | zahtar, fr: zaatar, ru: заатар, uk: заатар, tr: zahter, ar: زعتر, he: זעתר | אזוב }
 
 dukkah:
   is: spice
@@ -709,7 +709,7 @@ cajun seasoning:
   per100g: { kcal: 282, protein: 13.5, carb: 49.7, fat: 14.3, fibre: 34.8, sugar: 7.2, sodium: 2867 }
   sometimes: [celery, mustard]
   serving: 3
-  names: { en: cajun spice | creole seasoning | blackening spice | blackened seasoning | blackening | blackening seasoning, ja: ケイジャンスパイス, ko: 케이준시즈닝, nl: cajun | cajunkruiden, ar: كاجن | كيجن | كاجون, tr: kajun | cajun baharatı }
+  names: { en: cajun spice | creole seasoning | blackening spice | blackened seasoning | blackening | blackening seasoning, ja: ケイジャンスパイス, ko: 케이준시즈닝, nl: cajun | cajunkruiden, ar: كاجن | كيجن | كاجون, tr: kajun | cajun baharatı, he: קייג'ון | קאג'ון }
 
 taco seasoning:
   is: spice
@@ -736,7 +736,7 @@ shichimi:
   per100g: { kcal: 282, protein: 13.5, carb: 49.7, fat: 14.3, fibre: 34.8, sugar: 7.2, sodium: 2867 }
   allergens: [sesame]
   serving: 1
-  names: { en: togarashi | shichimi togarashi | nanami, zh: 七味粉, ja: 七味 | 七味唐辛子, ko: 시치미 }
+  names: { en: togarashi | shichimi togarashi | nanami, zh: 七味粉, ja: 七味 | 七味唐辛子, ko: 시치미, he: טוגראשי | שיצ'ימי | טוגרשי }
 
 furikake:
   is: spice
@@ -768,4 +768,4 @@ msg:
   tags: [processed]
   role: seasoning
   serving: 1
-  names: { en: monosodium glutamate | ajinomoto | glutamate | flavour enhancer | flavor enhancer, de: glutamat | geschmacksverstärker, th: ผงชูรส, vi: bột ngọt | mì chính, id: micin | mecin | vetsin, zh: 味精 }
+  names: { en: monosodium glutamate | ajinomoto | glutamate | flavour enhancer | flavor enhancer, de: glutamat | geschmacksverstärker, th: ผงชูรส, vi: bột ngọt | mì chính, id: micin | mecin | vetsin, zh: 味精, he: מונוסודיום גלוטמט }

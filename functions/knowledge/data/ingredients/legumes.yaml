@@ -51,7 +51,7 @@ butter bean:
   is: bean
   usda: 173802
   per100g: { kcal: 115, protein: 7.8, carb: 20.9, fat: 0.4, fibre: 7, sugar: 2.9, sodium: 238 }
-  names: { en: butterbean | lima bean | giant bean, es: judiones | garrofón | pallares, fr: haricots de lima, de: riesenbohnen | butterbohnen | limabohnen, pt: feijão manteiga, nl: limabonen | boterbonen, sv: smörbönor, pl: fasola jaś, cs: máslové fazole, vi: đậu ngự, id: kacang lima }
+  names: { en: butterbean | lima bean | giant bean, es: judiones | garrofón | pallares, fr: haricots de lima, de: riesenbohnen | butterbohnen | limabohnen, pt: feijão manteiga, nl: limabonen | boterbonen, sv: smörbönor, pl: fasola jaś, cs: máslové fazole, vi: đậu ngự, id: kacang lima, he: שעועית לימה | בובעס | שעועית בובס }
 
 fava bean:
   is: bean
@@ -69,14 +69,14 @@ mung bean:
   is: bean
   usda: 174257
   per100g: { kcal: 105, protein: 7, carb: 19.2, fat: 0.4, fibre: 7.6, sugar: 2, sodium: 2 }
-  names: { en: moong | mung | green gram | monggo | matki | moth bean, es: frijol mungo, fr: haricots mungo, it: fagioli mung, de: mungbohnen | mungobohnen, pt: feijão-mungo, nl: mungbonen, sv: mungbönor, pl: fasola mung, cs: fazole mungo | mungo, ru: маш | мунг, uk: маш, bg: боб мунг, el: ροβίτσα, tr: maş fasulyesi, ar: ماش, he: שעועית מש, hi: मूंग | मोठ, th: ถั่วเขียว | ถั่วทอง, vi: đậu xanh | đỗ xanh, id: kacang hijau | kacang ijo, ms: kacang hijau, zh: 绿豆 | 麻豆腐, ja: 緑豆, ko: 녹두 }
+  names: { en: moong | mung | green gram | monggo | matki | moth bean, es: frijol mungo, fr: haricots mungo, it: fagioli mung, de: mungbohnen | mungobohnen, pt: feijão-mungo, nl: mungbonen, sv: mungbönor, pl: fasola mung, cs: fazole mungo | mungo, ru: маш | мунг, uk: маш, bg: боб мунг, el: ροβίτσα, tr: maş fasulyesi, ar: ماش, he: שעועית מש | מאש, hi: मूंग | मोठ, th: ถั่วเขียว | ถั่วทอง, vi: đậu xanh | đỗ xanh, id: kacang hijau | kacang ijo, ms: kacang hijau, zh: 绿豆 | 麻豆腐, ja: 緑豆, ko: 녹두 }
 
 adzuki bean:
   is: bean
   usda: 173728
   per100g: { kcal: 128, protein: 7.5, carb: 24.8, fat: 0.1, fibre: 7.3, sugar: 0, sodium: 8 }
   serving: 60
-  names: { en: azuki | adzuki | red bean | aduki, th: ถั่วแดง, vi: đậu đỏ, ms: kacang merah, zh: 红豆 | 赤豆, ja: 小豆 | あずき, ko: 팥 }
+  names: { en: azuki | adzuki | red bean | aduki, th: ถั่วแดง, vi: đậu đỏ, ms: kacang merah, zh: 红豆 | 赤豆, ja: 小豆 | あずき, ko: 팥, he: אזוקי }
 
 red bean paste:
   is: adzuki bean
@@ -93,7 +93,7 @@ chickpea:
   per100g: { kcal: 164, protein: 8.9, carb: 27.4, fat: 2.6, fibre: 7.6, sugar: 4.8, sodium: 243 }
   tags: [fodmap]
   serving: 100
-  names: { en: chick pea | garbanzo | garbanzo bean | chana | channa | ceci | bengal gram | kabuli chana | kala chana | black chickpea | cholay | kadala | sundal, es: garbanzo | garbanzos | cigrons, fr: pois chiche | pois chiches, it: ceci | cicerchie | crema di ceci | passatina di ceci | cece, de: kichererbse | kichererbsen, pt: grão-de-bico | grão, nl: kikkererwten, sv: kikärtor | kikärt | kikärts, pl: ciecierzyca | cieciorka, cs: cizrna | cizrnový, ru: нут | нутовый, uk: нут, bg: нахут, el: ρεβίθια | ρεβύθια | ρεβύθι, tr: nohut | nohutlu | leblebi | nohudun, ar: حمص حب | حب الحمص, he: גרגירי חומוס | גרגרי חומוס | גרגירים, hi: चना | काबुली चना | चने, th: ถั่วลูกไก่ | ถั่วชิกพี, vi: đậu gà, id: kacang arab, ms: kacang kuda, zh: 鹰嘴豆, ja: ひよこ豆 | ヒヨコ豆, ko: 병아리콩 }
+  names: { en: chick pea | garbanzo | garbanzo bean | chana | channa | ceci | bengal gram | kabuli chana | kala chana | black chickpea | cholay | kadala | sundal, es: garbanzo | garbanzos | cigrons, fr: pois chiche | pois chiches, it: ceci | cicerchie | crema di ceci | passatina di ceci | cece, de: kichererbse | kichererbsen, pt: grão-de-bico | grão, nl: kikkererwten, sv: kikärtor | kikärt | kikärts, pl: ciecierzyca | cieciorka, cs: cizrna | cizrnový, ru: нут | нутовый, uk: нут, bg: нахут, el: ρεβίθια | ρεβύθια | ρεβύθι, tr: nohut | nohutlu | leblebi | nohudun, ar: حمص حب | حب الحمص, he: גרגירי חומוס | גרגרי חומוס | גרגירים | חומוס גרגרים, hi: चना | काबुली चना | चने, th: ถั่วลูกไก่ | ถั่วชิกพี, vi: đậu gà, id: kacang arab, ms: kacang kuda, zh: 鹰嘴豆, ja: ひよこ豆 | ヒヨコ豆, ko: 병아리콩 }
 
 aquafaba:
   is: chickpea
@@ -102,7 +102,7 @@ aquafaba:
   per100g: { kcal: 16, protein: 0.8, carb: 3.5, fat: 0.2, fibre: 1.5, sugar: 0, sodium: 373 }
   role: liquid
   serving: 30
-  names: { en: chickpea water }
+  names: { en: chickpea water, he: אקוופאבה }
 
 lentil:
   is: legume
@@ -110,14 +110,14 @@ lentil:
   per100g: { kcal: 114, protein: 9, carb: 19.5, fat: 0.4, fibre: 7.9, sugar: 1.8, sodium: 238 }
   tags: [fodmap]
   serving: 130
-  names: { en: puy lentil | green lentil | brown lentil | beluga lentil | castelluccio | du puy | puy | lenticchie, es: lentejas | llenties, fr: lentilles, it: lenticchie, de: linse | linsen | belugalinsen | alblinsen | tellerlinsen, pt: lentilha, nl: linzen | puylinzen, sv: linser | lins | belugalinser | puylinser | gotlandslinser, pl: soczewica, cs: čočka | čočkový | beluga, ru: чечевица | чечевичный, uk: сочевиця, bg: леща, el: φακές | φακή, tr: mercimek, ar: عدس, he: עדשים, hi: साबुत मसूर, th: ถั่วเลนทิล, vi: đậu lăng, id: lentil | kacang lentil, ms: lentil | kacang dal, zh: 小扁豆 | 兵豆, ja: レンズ豆, ko: 렌틸 | 렌틸콩 | 렌즈콩 }
+  names: { en: puy lentil | green lentil | brown lentil | beluga lentil | castelluccio | du puy | puy | lenticchie, es: lentejas | llenties, fr: lentilles, it: lenticchie, de: linse | linsen | belugalinsen | alblinsen | tellerlinsen, pt: lentilha, nl: linzen | puylinzen, sv: linser | lins | belugalinser | puylinser | gotlandslinser, pl: soczewica, cs: čočka | čočkový | beluga, ru: чечевица | чечевичный, uk: сочевиця, bg: леща, el: φακές | φακή, tr: mercimek, ar: عدس, he: עדשים | עדשים שחורות | עדשי בלוגה | עדשים ירוקות, hi: साबुत मसूर, th: ถั่วเลนทิล, vi: đậu lăng, id: lentil | kacang lentil, ms: lentil | kacang dal, zh: 小扁豆 | 兵豆, ja: レンズ豆, ko: 렌틸 | 렌틸콩 | 렌즈콩 }
 
 red lentil:
   is: lentil
   usda: 175254
   nearest: true
   per100g: { kcal: 114, protein: 9, carb: 19.5, fat: 0.4, fibre: 7.9, sugar: 1.8, sodium: 238 }
-  names: { en: masoor | masoor dal, fr: lentilles corail, tr: kırmızı mercimek, hi: मसूर }
+  names: { en: masoor | masoor dal, fr: lentilles corail, tr: kırmızı mercimek, hi: मसूर, he: עדשים כתומות | עדשים אדומות }
 
 urad dal:
   is: lentil
@@ -145,7 +145,7 @@ split pea:
   per100g: { kcal: 118, protein: 8.3, carb: 21.1, fat: 0.4, fibre: 8.3, sugar: 2.9, sodium: 2 }
   tags: [fodmap]
   serving: 130
-  names: { en: yellow split pea | yellow pea | dried pea | marrowfat pea, fr: pois cassés | saint-germain, de: schälerbsen, nl: spliterwten, sv: gula ärtor | gråärta | gråärtor, pl: groch, cs: hrách }
+  names: { en: yellow split pea | yellow pea | dried pea | marrowfat pea, fr: pois cassés | saint-germain, de: schälerbsen, nl: spliterwten, sv: gula ärtor | gråärta | gråärtor, pl: groch, cs: hrách, he: אפונה יבשה }
 
 lupin:
   is: legume
@@ -169,7 +169,7 @@ edamame:
   per100g: { kcal: 121, protein: 11.9, carb: 8.9, fat: 5.2, fibre: 5.2, sugar: 2.2, sodium: 6 }
   role: vegetable
   serving: 80
-  names: { en: edamame bean | green soybean | mukimame, es: edamame, fr: fèves de soja, it: edamame, de: edamame, pt: edamame, nl: edamame, sv: edamame, pl: edamame, cs: edamame, ru: эдамаме, uk: едамаме, bg: едамаме, el: ενταμάμε, tr: taze soya fasulyesi, ar: إدامامي, he: אדממה, hi: एडामे, th: ถั่วแระ | ถั่วญี่ปุ่น | ถั่วแระญี่ปุ่น, vi: đậu nành nhật | đậu nành lông | đậu nhật | đậu lông, id: kedelai jepang, ms: kacang soya jepun, zh: 毛豆 | 枝豆, ja: 枝豆 | えだまめ | エダマメ | ずんだ | 茶豆, ko: 풋콩 | 에다마메 }
+  names: { en: edamame bean | green soybean | mukimame, es: edamame, fr: fèves de soja, it: edamame, de: edamame, pt: edamame, nl: edamame, sv: edamame, pl: edamame, cs: edamame, ru: эдамаме, uk: едамаме, bg: едамаме, el: ενταμάμε, tr: taze soya fasulyesi, ar: إدامامي, he: אדממה | פולי סויה, hi: एडामे, th: ถั่วแระ | ถั่วญี่ปุ่น | ถั่วแระญี่ปุ่น, vi: đậu nành nhật | đậu nành lông | đậu nhật | đậu lông, id: kedelai jepang, ms: kacang soya jepun, zh: 毛豆 | 枝豆, ja: 枝豆 | えだまめ | エダマメ | ずんだ | 茶豆, ko: 풋콩 | 에다마메 }
 
 tofu:
   is: soy
@@ -192,7 +192,7 @@ fried tofu:
   per100g: { kcal: 270, protein: 18.8, carb: 8.9, fat: 20.2, fibre: 3.9, sugar: 2.7, sodium: 16 }
   tags: [seedOil]
   serving: 100
-  names: { en: tofu puff | aburaage | atsuage | tau pok | bean curd puff, vi: đậu rán | đậu lướt ván | đậu chiên | đậu tẩm hành, ms: tauhu pok, zh: 油豆腐 | 豆泡 | 豆卜 | 豆腐泡 | 福袋, ja: 油揚げ | 厚揚げ | お揚げ | 厚揚 | 栃尾揚げ | きざみ揚げ | おあげ, ko: 유부, id: tahu pong | tahu sumedang | tahu bulat | tahu kulit | tahu goreng }
+  names: { en: tofu puff | aburaage | atsuage | tau pok | bean curd puff, vi: đậu rán | đậu lướt ván | đậu chiên | đậu tẩm hành, ms: tauhu pok, zh: 油豆腐 | 豆泡 | 豆卜 | 豆腐泡 | 福袋, ja: 油揚げ | 厚揚げ | お揚げ | 厚揚 | 栃尾揚げ | きざみ揚げ | おあげ, ko: 유부, id: tahu pong | tahu sumedang | tahu bulat | tahu kulit | tahu goreng, he: טופו מטוגן }
 
 pressed tofu:
   is: tofu
@@ -217,7 +217,7 @@ tofu skin:
   nearest: true
   per100g: { kcal: 145, protein: 12.7, carb: 4.4, fat: 10, fibre: 0.6, sugar: 0, sodium: 2 }
   serving: 50
-  names: { en: yuba | bean curd skin | bean curd sheet | bean curd stick | soy paper, th: ฟองเต้าหู้, vi: tàu hũ ky | váng đậu | tàu hủ ky | phù trúc | đậu hũ ky | đậu hủ ky | tàu hủ ki, id: kembang tahu | kulit tahu, ms: fucuk | fucuk goreng | foo chuk | fu chok | foo chok, zh: 腐竹 | 豆皮 | 腐皮 | 千张 | 豆腐皮 | 支竹 | 百页 | 油豆皮 | 响铃 | 响铃卷 | 枝竹 | 豆包 | 豆筋, ja: 湯葉 | ゆば, ko: 푸주 | 두부면 | 두부피 }
+  names: { en: yuba | bean curd skin | bean curd sheet | bean curd stick | soy paper, th: ฟองเต้าหู้, vi: tàu hũ ky | váng đậu | tàu hủ ky | phù trúc | đậu hũ ky | đậu hủ ky | tàu hủ ki, id: kembang tahu | kulit tahu, ms: fucuk | fucuk goreng | foo chuk | fu chok | foo chok, zh: 腐竹 | 豆皮 | 腐皮 | 千张 | 豆腐皮 | 支竹 | 百页 | 油豆皮 | 响铃 | 响铃卷 | 枝竹 | 豆包 | 豆筋, ja: 湯葉 | ゆば, ko: 푸주 | 두부면 | 두부피, he: יובה | דף סויה | דפי סויה | נייר סויה }
 
 fermented tofu:
   is: tofu
@@ -269,7 +269,7 @@ soy lecithin:
   tags: [processed]
   role: seasoning
   serving: 1
-  names: { en: soya lecithin | lecithin, es: lecitina de soja, fr: lécithine de soja, it: lecitina di soia, de: sojalecithin | sojalezithin, zh: 卵磷脂 | 大豆磷脂, ja: レシチン | 大豆レシチン }
+  names: { en: soya lecithin | lecithin, es: lecitina de soja, fr: lécithine de soja, it: lecitina di soia, de: sojalecithin | sojalezithin, zh: 卵磷脂 | 大豆磷脂, ja: レシチン | 大豆レシチン, he: לציטין | לציטין סויה }
 
 fermented black beans:
   is: soy

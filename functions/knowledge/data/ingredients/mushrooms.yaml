@@ -6,7 +6,7 @@ mushroom:
   tags: [fodmap]
   role: vegetable
   serving: 60
-  names: { en: wild mushroom | mixed mushrooms | forest mushroom | funghi | fungi | shroom | kinoko | khumb | lion's mane | lobster mushroom | chicken of the woods | huitlacoche | kumbh | cinnamon cap | blue foot | blewit | mousseron | st george's mushroom | yellowfoot | trompette | trompettes de la mort | pied de mouton | cauliflower mushroom | candy cap | puffball | pom pom mushroom | foraged mushrooms | shrooms | mush | mushies | porcino | chiodini | cardoncelli | pioppino | hon shimeji | kennett square, es: setas | hongos | seta | perretxikos | níscalos | rovellons | gurumelos | senderuelas | amanita | bolets | cogomelos, fr: champignon | champignons | mousseron | forestier | lactaires, it: funghi | fungo | ovoli | pioppini | prugnoli | galletti, de: pilz | pilze | schwammerl | waldpilze, pt: cogumelo | cogumelos, nl: paddenstoel | paddenstoelen | paddestoelen | bospaddenstoel, sv: svamp | trumpetsvamp | skogssvamp | taggsvamp | fårticka | blek taggsvamp, pl: grzyby | grzybowy | grzybami | grzybki | kanie | kania | gąski | kozaki, cs: houby | houbový | houbami | bedla | bedly | klouzky | ryzce, ru: гриб | грибы | грибной | подосиновики | подберёзовики | грибочки, uk: гриби | грибний | маслюки | рижики, bg: гъби | гъбен | гъба | рижики | масловки | сърнела, el: μανιτάρι | μανιτάρια, tr: mantar | mantarlı, ar: فطر | مشروم | عيش الغراب, he: פטריות | פטרייה | פונגי, hi: मशरूम | खुंभ, th: เห็ด | เห็ดเผาะ | เห็ดโคน | เห็ดรวม, vi: nấm | nấm mối | nấm tràm | nấm linh chi | nấm tươi, id: jamur | jamur kancing segar, ms: cendawan | kulat, zh: 蘑菇 | 菇 | 菌 | 菌菇 | 野菌 | 杂菌 | 蕈 | 鸡枞 | 猴头菇 | 鸡腿菇 | 什菇 | 杂菇 | 山菌 | 鹿茸菇 | 蘑 | 珍菌 | 山珍 | 鸡纵菌 | 栗蘑 | 干巴菌 | 虎掌菌 | 红菇 | 见手青 | 百菇 | 毛菇 | 磨菇 | 磨姑 | 毛姑 | 菇多多 | 菌多多 | 菌菇多多, ja: きのこ | キノコ | 茸 | なめたけ | 木の子, ko: 버섯 | 머쉬룸 | 머시룸 | 능이 | 송이 | 만가닥 | 능이버섯 | 백만송이 | 풍기 | 싸리버섯 | 노루궁뎅이버섯 }
+  names: { en: wild mushroom | mixed mushrooms | forest mushroom | funghi | fungi | shroom | kinoko | khumb | lion's mane | lobster mushroom | chicken of the woods | huitlacoche | kumbh | cinnamon cap | blue foot | blewit | mousseron | st george's mushroom | yellowfoot | trompette | trompettes de la mort | pied de mouton | cauliflower mushroom | candy cap | puffball | pom pom mushroom | foraged mushrooms | shrooms | mush | mushies | porcino | chiodini | cardoncelli | pioppino | hon shimeji | kennett square, es: setas | hongos | seta | perretxikos | níscalos | rovellons | gurumelos | senderuelas | amanita | bolets | cogomelos, fr: champignon | champignons | mousseron | forestier | lactaires, it: funghi | fungo | ovoli | pioppini | prugnoli | galletti, de: pilz | pilze | schwammerl | waldpilze, pt: cogumelo | cogumelos, nl: paddenstoel | paddenstoelen | paddestoelen | bospaddenstoel, sv: svamp | trumpetsvamp | skogssvamp | taggsvamp | fårticka | blek taggsvamp, pl: grzyby | grzybowy | grzybami | grzybki | kanie | kania | gąski | kozaki, cs: houby | houbový | houbami | bedla | bedly | klouzky | ryzce, ru: гриб | грибы | грибной | подосиновики | подберёзовики | грибочки, uk: гриби | грибний | маслюки | рижики, bg: гъби | гъбен | гъба | рижики | масловки | сърнела, el: μανιτάρι | μανιτάρια, tr: mantar | mantarlı, ar: فطر | مشروم | عيش الغراب, he: פטריות | פטרייה | פונגי | פטריות יער | מאשרום, hi: मशरूम | खुंभ, th: เห็ด | เห็ดเผาะ | เห็ดโคน | เห็ดรวม, vi: nấm | nấm mối | nấm tràm | nấm linh chi | nấm tươi, id: jamur | jamur kancing segar, ms: cendawan | kulat, zh: 蘑菇 | 菇 | 菌 | 菌菇 | 野菌 | 杂菌 | 蕈 | 鸡枞 | 猴头菇 | 鸡腿菇 | 什菇 | 杂菇 | 山菌 | 鹿茸菇 | 蘑 | 珍菌 | 山珍 | 鸡纵菌 | 栗蘑 | 干巴菌 | 虎掌菌 | 红菇 | 见手青 | 百菇 | 毛菇 | 磨菇 | 磨姑 | 毛姑 | 菇多多 | 菌多多 | 菌菇多多, ja: きのこ | キノコ | 茸 | なめたけ | 木の子, ko: 버섯 | 머쉬룸 | 머시룸 | 능이 | 송이 | 만가닥 | 능이버섯 | 백만송이 | 풍기 | 싸리버섯 | 노루궁뎅이버섯 }
 
 button mushroom:
   is: mushroom
@@ -39,14 +39,14 @@ king oyster mushroom:
   usda: 168580
   nearest: true
   per100g: { kcal: 33, protein: 3.3, carb: 6.1, fat: 0.4, fibre: 2.3, sugar: 1.1, sodium: 18 }
-  names: { en: king oyster | king trumpet | eryngii | eringi | trumpet mushroom | royal trumpet | trumpet royale | trumpet, es: seta de cardo, it: cardoncelli, de: kräuterseitling, nl: koningsoesterzwam, sv: kungsmussling, th: เห็ดออรินจิ | ออรินจิ | เออรินจิ, vi: nấm đùi gà, zh: 杏鲍菇 | 白灵菇, ja: エリンギ, ko: 새송이 }
+  names: { en: king oyster | king trumpet | eryngii | eringi | trumpet mushroom | royal trumpet | trumpet royale | trumpet, es: seta de cardo, it: cardoncelli, de: kräuterseitling, nl: koningsoesterzwam, sv: kungsmussling, th: เห็ดออรินจิ | ออรินจิ | เออรินจิ, vi: nấm đùi gà, zh: 杏鲍菇 | 白灵菇, ja: エリンギ, ko: 새송이, he: מלך היער | פטריות מלך היער | ארינגי | קינג אויסטר }
 
 enoki:
   is: mushroom
   usda: 169382
   per100g: { kcal: 37, protein: 2.7, carb: 7.8, fat: 0.3, fibre: 2.7, sugar: 0.2, sodium: 3 }
   serving: 50
-  names: { en: enoki mushroom | enokitake | golden needle mushroom, ru: эноки, th: เห็ดเข็มทอง, vi: nấm kim châm | kim châm, zh: 金针菇 | 金菇, ja: えのき | エノキ | 榎茸 | なめ茸, ko: 팽이 | 팽이버섯, id: jamur enoki }
+  names: { en: enoki mushroom | enokitake | golden needle mushroom, ru: эноки, th: เห็ดเข็มทอง, vi: nấm kim châm | kim châm, zh: 金针菇 | 金菇, ja: えのき | エノキ | 榎茸 | なめ茸, ko: 팽이 | 팽이버섯, id: jamur enoki, he: אנוקי }
 
 shimeji:
   is: mushroom
@@ -60,7 +60,7 @@ maitake:
   is: mushroom
   usda: 169403
   per100g: { kcal: 31, protein: 1.9, carb: 7, fat: 0.2, fibre: 2.7, sugar: 2.1, sodium: 1 }
-  names: { en: hen of the woods, zh: 舞茸, ja: 舞茸 | まいたけ | マイタケ, nl: eikhaas }
+  names: { en: hen of the woods, zh: 舞茸, ja: 舞茸 | まいたけ | マイタケ, nl: eikhaas, he: מאיטקה }
 
 matsutake:
   is: mushroom
@@ -82,7 +82,7 @@ wood ear:
   usda: 169237
   per100g: { kcal: 25, protein: 0.5, carb: 6.8, fat: 0, fibre: 0, sugar: 0, sodium: 9 }
   serving: 30
-  names: { en: black fungus | cloud ear | kikurage | wood ear mushroom | fungus, fr: champignons noirs, de: mu-err, pl: grzyby mun, cs: jidášovo ucho | černé houby | čínské houby, ru: древесные грибы | муэр, th: เห็ดหูหนู, vi: mộc nhĩ | nấm mèo, id: jamur kuping, zh: 木耳 | 黑木耳 | 云耳 | 石耳 | 地皮菜 | 秋耳 | 双耳, ja: きくらげ | キクラゲ | 木耳, ko: 목이버섯 | 목이, nl: judasoor | boomoortjes, sv: skogsöron, es: oreja de judas }
+  names: { en: black fungus | cloud ear | kikurage | wood ear mushroom | fungus, fr: champignons noirs, de: mu-err, pl: grzyby mun, cs: jidášovo ucho | černé houby | čínské houby, ru: древесные грибы | муэр, th: เห็ดหูหนู, vi: mộc nhĩ | nấm mèo, id: jamur kuping, zh: 木耳 | 黑木耳 | 云耳 | 石耳 | 地皮菜 | 秋耳 | 双耳, ja: きくらげ | キクラゲ | 木耳, ko: 목이버섯 | 목이, nl: judasoor | boomoortjes, sv: skogsöron, es: oreja de judas, he: פטריות אוזן | אוזן עץ | פטריות עץ }
 
 porcini:
   is: mushroom
@@ -104,7 +104,7 @@ morel:
   usda: 168423
   per100g: { kcal: 31, protein: 3.1, carb: 5.1, fat: 0.6, fibre: 2.8, sugar: 0.6, sodium: 21 }
   serving: 25
-  names: { en: gucchi | morille, es: colmenilla, fr: morille, it: spugnole, de: morchel, sv: murkla, pl: smardze, ru: сморчки, zh: 羊肚菌, nl: morielje | morieljes, bg: смръчкули, cs: smrže | smrž }
+  names: { en: gucchi | morille, es: colmenilla, fr: morille, it: spugnole, de: morchel, sv: murkla, pl: smardze, ru: сморчки, zh: 羊肚菌, nl: morielje | morieljes, bg: смръчкули, cs: smrže | smrž, he: מורל }
 
 honey fungus:
   is: mushroom
@@ -120,7 +120,7 @@ truffle:
   per100g: { kcal: 31, protein: 3.1, carb: 5.1, fat: 0.6, fibre: 2.8, sugar: 0.6, sodium: 21 }
   role: topping
   serving: 4
-  names: { en: black truffle | white truffle | summer truffle | truffled | tartufo nero | perigord truffle | burgundy truffle | winter truffle | alba truffle | tartufata | truffle paste, es: trufa | trufado, fr: truffe | truffé, it: tartufo | tartufato | scorzone, de: trüffel | getrüffelt, pt: trufa | trufado, nl: truffel, sv: tryffel, pl: trufla | truflowy, cs: lanýž | lanýžový, ru: трюфель | трюфельный, uk: трюфель | трюфельний, bg: трюфел | трюфелова паста, el: τρούφα, tr: trüf | trüff, ar: كمأة | ترافل | فقع, he: כמהין | טרטופו, hi: ट्रफल, th: ทรัฟเฟิล, vi: nấm cục | nấm truffle, id: jamur truffle, ms: trufel, zh: 松露 | 黑松露, ja: トリュフ, ko: 트러플 | 송로버섯 | 트뤼프 }
+  names: { en: black truffle | white truffle | summer truffle | truffled | tartufo nero | perigord truffle | burgundy truffle | winter truffle | alba truffle | tartufata | truffle paste, es: trufa | trufado, fr: truffe | truffé, it: tartufo | tartufato | scorzone, de: trüffel | getrüffelt, pt: trufa | trufado, nl: truffel, sv: tryffel, pl: trufla | truflowy, cs: lanýž | lanýžový, ru: трюфель | трюфельный, uk: трюфель | трюфельний, bg: трюфел | трюфелова паста, el: τρούφα, tr: trüf | trüff, ar: كمأة | ترافل | فقع, he: כמהין | טרטופו | טראפל | כמהין שחור | טרטופטה | כמהין לבנה, hi: ट्रफल, th: ทรัฟเฟิล, vi: nấm cục | nấm truffle, id: jamur truffle, ms: trufel, zh: 松露 | 黑松露, ja: トリュフ, ko: 트러플 | 송로버섯 | 트뤼프 }
 
 bamboo fungus:
   is: mushroom

@@ -46,7 +46,7 @@ foie gras:
   per100g: { kcal: 462, protein: 11.4, carb: 4.7, fat: 43.8, fibre: 0, sugar: 0, sodium: 697 }
   tags: [offal]
   serving: 60
-  names: { en: goose liver | foie, es: foie, fr: foie gras, it: fegato d'oca, de: gänseleber | entenleber | stopfleber, pt: fígado de ganso, nl: ganzenlever | eendenlever, sv: anklever, pl: gęsia wątróbka, cs: husí játra | kachní játra, ru: фуа-гра, uk: фуа-гра, bg: гъши дроб, el: φουά γκρα, tr: kaz ciğeri, ar: فوا جرا, he: כבד אווז, hi: फ़ॉ ग्रा, th: ตับห่าน | ฟัวกราส์, vi: gan ngỗng, id: hati angsa, ms: hati angsa, zh: 鹅肝, ja: フォアグラ, ko: 푸아그라 }
+  names: { en: goose liver | foie, es: foie, fr: foie gras, it: fegato d'oca, de: gänseleber | entenleber | stopfleber, pt: fígado de ganso, nl: ganzenlever | eendenlever, sv: anklever, pl: gęsia wątróbka, cs: husí játra | kachní játra, ru: фуа-гра, uk: фуа-гра, bg: гъши дроб, el: φουά γκρα, tr: kaz ciğeri, ar: فوا جرا, he: כבד אווז | פואה גרה, hi: फ़ॉ ग्रा, th: ตับห่าน | ฟัวกราส์, vi: gan ngỗng, id: hati angsa, ms: hati angsa, zh: 鹅肝, ja: フォアグラ, ko: 푸아그라 }
 
 kidney:
   is: offal
@@ -84,7 +84,7 @@ intestine:
   is: offal
   usda: 25170210
   per100g: { kcal: 231, protein: 12.4, carb: 0, fat: 20.2, fibre: 0, sugar: 0, sodium: 325 }
-  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창, pt: tripa frita }
+  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창, pt: tripa frita, he: מעיים }
 
 gizzard:
   is: poultry
@@ -105,19 +105,19 @@ testicle:
   usda: 25140110
   nearest: true
   per100g: { kcal: 124, protein: 22.5, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 366 }
-  names: { en: prairie oysters | criadillas, es: criadillas, tr: koç yumurtası | billur, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 | 牛宝 }
+  names: { en: prairie oysters | criadillas, es: criadillas, tr: koç yumurtası | billur, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 | 牛宝, he: אשכים | אשכי }
 
 brain:
   is: offal
   usda: 25150000
   per100g: { kcal: 150, protein: 11.6, carb: 1.5, fat: 10.5, fibre: 0, sugar: 0, sodium: 414 }
-  names: { en: bheja | maghaz | sesos, es: sesos, fr: cervelle, it: cervello, de: hirn, tr: beyin, ar: مخ | نخاعات, hi: भेजा, vi: óc heo | óc, id: otak sapi, zh: 脑花 | 猪脑 | 羊脑, ms: otak, bg: мозък, pl: móżdżek, uk: мізки, el: μυαλά, pt: mioleira }
+  names: { en: bheja | maghaz | sesos, es: sesos, fr: cervelle, it: cervello, de: hirn, tr: beyin, ar: مخ | نخاعات, hi: भेजा, vi: óc heo | óc, id: otak sapi, zh: 脑花 | 猪脑 | 羊脑, ms: otak, bg: мозък, pl: móżdżek, uk: мізки, el: μυαλά, pt: mioleira, he: מוח }
 
 lung:
   is: offal
   usda: 168629
   per100g: { kcal: 120, protein: 20.4, carb: 0, fat: 3.7, fibre: 0, sugar: 0, sodium: 101 }
-  names: { de: lunge, id: paru, ms: paru, zh: 猪肺 | 肺 | 羊肺, ko: 허파, vi: phổi }
+  names: { de: lunge, id: paru, ms: paru, zh: 猪肺 | 肺 | 羊肺, ko: 허파, vi: phổi, he: ריאות }
 
 beef tendon:
   is: beef
@@ -135,7 +135,7 @@ bone marrow:
   per100g: { kcal: 786, protein: 6.7, carb: 0, fat: 84.4, fibre: 0, sugar: 0, sodium: 0 }
   tags: [offal]
   serving: 40
-  names: { en: marrowbone | marrow bone | marrow, es: tuétano, fr: moelle, it: midollo, de: knochenmark, ru: костный мозг, id: sumsum sapi | sumsum | tulang sumsum, zh: 骨髓 | 脊髓 | 牛骨髓, vi: tủy | tủy bò, ms: sumsum | sum sum, sv: märg | benmärg | märgben, cs: morek | morková kost, he: מח עצם, tr: ilik | ilikli, pt: tutano, bg: костен мозък, pl: szpik, el: μεδούλι, nl: merg | beenmerg }
+  names: { en: marrowbone | marrow bone | marrow, es: tuétano, fr: moelle, it: midollo, de: knochenmark, ru: костный мозг, id: sumsum sapi | sumsum | tulang sumsum, zh: 骨髓 | 脊髓 | 牛骨髓, vi: tủy | tủy bò, ms: sumsum | sum sum, sv: märg | benmärg | märgben, cs: morek | morková kost, he: מח עצם | מוח עצם | עצמות מח, tr: ilik | ilikli, pt: tutano, bg: костен мозък, pl: szpik, el: μεδούλι, nl: merg | beenmerg }
 
 blood:
   is: offal

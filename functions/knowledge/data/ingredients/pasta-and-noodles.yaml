@@ -7,7 +7,7 @@ pasta:
   sometimes: [egg]
   tags: [refined]
   serving: 220
-  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos | fideus, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista | manfredi | ferretti | lumachine | mezzanelli | mezze penne | spaccatelle | vesuviotti | riccioli di pasta | schiaffoni | calamarelle | gomiti | pipe rigate | sedani rigati, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy, cs: těstoviny | těstovinový | mušličky | cestoviny | cestovinový, ru: паста | макароны, uk: паста | макарони, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه, he: פסטה | פסטות | רדיאטורי | קמפנלה | קסרצ'ה, hi: पास्ता, th: พาสต้า, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
+  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos | fideus, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista | manfredi | ferretti | lumachine | mezzanelli | mezze penne | spaccatelle | vesuviotti | riccioli di pasta | schiaffoni | calamarelle | gomiti | pipe rigate | sedani rigati, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy, cs: těstoviny | těstovinový | mušličky | cestoviny | cestovinový, ru: паста | макароны, uk: паста | макарони, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه, he: פסטה | פסטות | רדיאטורי | קמפנלה | קסרצ'ה | חונק כמרים | חונקי כמרים | סטרוצפרטי | ג'ילי | מפלדה | מפלדינה | ג'מלי | טורטיליוני | לומקה | רוטיני | מלטליאטי | קונקיליוני, hi: पास्ता, th: พาสต้า, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
 
 egg pasta:
   is: pasta
@@ -23,7 +23,7 @@ fresh pasta:
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
   usually: [egg]
   tags: [egg]
-  names: { en: homemade pasta | handmade pasta | pasta fresca | fettucce | tagliolini neri | stracci | tacconi | testaroli | spaghetti neri | handkerchief pasta | pasta ribbons | sfoglia | sfoglini | paglia e fieno | bigoi | picagge | silk handkerchiefs | quadrucci, es: pasta fresca, fr: pâtes fraîches, it: pasta fresca, pt: massa fresca, ja: 生パスタ, ko: 생면 파스타 }
+  names: { en: homemade pasta | handmade pasta | pasta fresca | fettucce | tagliolini neri | stracci | tacconi | testaroli | spaghetti neri | handkerchief pasta | pasta ribbons | sfoglia | sfoglini | paglia e fieno | bigoi | picagge | silk handkerchiefs | quadrucci, es: pasta fresca, fr: pâtes fraîches, it: pasta fresca, pt: massa fresca, ja: 生パスタ, ko: 생면 파스타, he: פסטה טרייה }
 
 whole wheat pasta:
   is: wheat
@@ -31,7 +31,7 @@ whole wheat pasta:
   per100g: { kcal: 159, protein: 5.8, carb: 31.5, fat: 1.5, fibre: 4.6, sugar: 0.9, sodium: 6 }
   sometimes: [egg]
   serving: 220
-  names: { en: wholemeal pasta | wholewheat pasta | whole grain pasta, fr: pâtes complètes, it: pasta integrale, de: vollkornnudeln | vollkornpasta | dinkelnudeln }
+  names: { en: wholemeal pasta | wholewheat pasta | whole grain pasta, fr: pâtes complètes, it: pasta integrale, de: vollkornnudeln | vollkornpasta | dinkelnudeln, he: פסטה מחיטה מלאה }
 
 pulse pasta:
   is: legume
@@ -57,25 +57,25 @@ spaghetti:
   is: pasta
   usda: 56130000
   per100g: { kcal: 157, protein: 5.8, carb: 30.7, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 232 }
-  names: { en: spaghettini | spaghettoni | spagetti | spag, es: espagueti | espaguetis | espaguettis, fr: spaghetti, it: spaghetti | spaghettoni | spaghetto | spaghettone, de: spaghetti, pt: espaguete | esparguete, nl: spaghetti, sv: spagetti, pl: spaghetti, cs: špagety, ru: спагетти, uk: спагеті, bg: спагети, el: σπαγγέτι | σπαγκέτι, tr: spagetti, ar: سباغيتي | اسباجتي | سباجيتي | سباغتي | اسباغيتي | سباقتي | اسباجيتي, he: ספגטי, hi: स्पेगेटी, th: สปาเก็ตตี้ | สปาเกตตี | สปาเกตตี้ | สปาเก็ตตี, vi: mì spaghetti | mỳ spaghetti, id: spageti | spagheti | spagetti | sphagetti, ms: spageti, zh: 意大利细面 | 意式面条 | 义大利面 | 意大利粉, ja: スパゲッティ | スパゲティ | スパゲティー | スパゲッティー | スパゲッティーニ | スパ, ko: 스파게티 }
+  names: { en: spaghettini | spaghettoni | spagetti | spag, es: espagueti | espaguetis | espaguettis, fr: spaghetti, it: spaghetti | spaghettoni | spaghetto | spaghettone, de: spaghetti, pt: espaguete | esparguete, nl: spaghetti, sv: spagetti, pl: spaghetti, cs: špagety, ru: спагетти, uk: спагеті, bg: спагети, el: σπαγγέτι | σπαγκέτι, tr: spagetti, ar: سباغيتي | اسباجتي | سباجيتي | سباغتي | اسباغيتي | سباقتي | اسباجيتي, he: ספגטי | ספגטיני | ספגטוני, hi: स्पेगेटी, th: สปาเก็ตตี้ | สปาเกตตี | สปาเกตตี้ | สปาเก็ตตี, vi: mì spaghetti | mỳ spaghetti, id: spageti | spagheti | spagetti | sphagetti, ms: spageti, zh: 意大利细面 | 意式面条 | 义大利面 | 意大利粉, ja: スパゲッティ | スパゲティ | スパゲティー | スパゲッティー | スパゲッティーニ | スパ, ko: 스파게티 }
 
 linguine:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: linguini | trenette | scialatielli, es: linguini, fr: linguine, it: linguine | trenette | scialatielli | bavette | bavettine, de: linguine, pt: linguine, nl: linguine, sv: linguine, pl: linguine, cs: linguine, ru: лингвини, uk: лінгвіні, bg: лингуини, el: λιγκουίνι, tr: linguine, ar: لينغويني | لينجويني, he: לינגוויני, hi: लिंग्विनी, th: ลิงกวินี, vi: mì linguine, id: linguine, ms: linguine, zh: 扁意面, ja: リングイネ, ko: 링귀니 }
+  names: { en: linguini | trenette | scialatielli, es: linguini, fr: linguine, it: linguine | trenette | scialatielli | bavette | bavettine, de: linguine, pt: linguine, nl: linguine, sv: linguine, pl: linguine, cs: linguine, ru: лингвини, uk: лінгвіні, bg: лингуини, el: λιγκουίνι, tr: linguine, ar: لينغويني | لينجويني, he: לינגוויני | לינגוינה, hi: लिंग्विनी, th: ลิงกวินี, vi: mì linguine, id: linguine, ms: linguine, zh: 扁意面, ja: リングイネ, ko: 링귀니 }
 
 bucatini:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: perciatelli, ru: букатини, ja: ブカティーニ, ko: 부카티니 }
+  names: { en: perciatelli, ru: букатини, ja: ブカティーニ, ko: 부카티니, he: בוקטיני }
 
 capellini:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: angel hair | angel hair pasta | capelli d'angelo, es: capelines, fr: cheveux d'ange, zh: 天使面, ja: カッペリーニ, ko: 카펠리니, pt: cabelo de anjo }
+  names: { en: angel hair | angel hair pasta | capelli d'angelo, es: capelines, fr: cheveux d'ange, zh: 天使面, ja: カッペリーニ, ko: 카펠리니, pt: cabelo de anjo, he: קפליני | שערות מלאך }
 
 penne:
   is: pasta
@@ -111,19 +111,19 @@ orecchiette:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: orecchietti, ru: орекьетте, ja: オレキエッテ, ko: 오레키에테 }
+  names: { en: orecchietti, ru: орекьетте, ja: オレキエッテ, ko: 오레키에테, he: אורקייטה }
 
 conchiglie:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: pasta shells | shell pasta | conchiglioni | lumaconi | lumache, it: conchiglie | conchiglioni, de: muschelnudeln, nl: schelpjespasta, ru: конкильони, zh: 贝壳面 }
+  names: { en: pasta shells | shell pasta | conchiglioni | lumaconi | lumache, it: conchiglie | conchiglioni, de: muschelnudeln, nl: schelpjespasta, ru: конкильони, zh: 贝壳面, he: קונכיות | קונקיליה }
 
 paccheri:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: calamarata, ru: паккери, ja: パッケリ, ko: 파케리 }
+  names: { en: calamarata, ru: паккери, ja: パッケリ, ko: 파케리, he: פאקרי }
 
 ziti:
   is: pasta
@@ -135,19 +135,19 @@ trofie:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: strozzapreti | casarecce | busiate | fileja, it: trofie | strozzapreti | caserecce | busiate | strascinati | sagne | lorighittas | maccheroni al ferretto, ru: казаречче, ja: トロフィエ }
+  names: { en: strozzapreti | casarecce | busiate | fileja, it: trofie | strozzapreti | caserecce | busiate | strascinati | sagne | lorighittas | maccheroni al ferretto, ru: казаречче, ja: トロフィエ, he: טרופיה פסטה }
 
 cavatelli:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: malloreddus | gnocchetti sardi }
+  names: { en: malloreddus | gnocchetti sardi, he: קווטלי }
 
 pici:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: strangozzi | umbricelli | troccoli }
+  names: { en: strangozzi | umbricelli | troccoli, he: פיצ'י }
 
 bigoli:
   is: fresh pasta
@@ -161,14 +161,14 @@ orzo:
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 170
-  names: { en: risoni | kritharaki, fr: langues d'oiseau, it: risoni, de: kritharaki | risone | griechische reisnudeln | griechische nudeln | reiskornnudeln, ru: орзо, el: κριθαράκι | κριθαρότο | κριθαρώτο, tr: arpa şehriye, ar: لسان العصفور | لسان عصفور, bg: критараки }
+  names: { en: risoni | kritharaki, fr: langues d'oiseau, it: risoni, de: kritharaki | risone | griechische reisnudeln | griechische nudeln | reiskornnudeln, ru: орзо, el: κριθαράκι | κριθαρότο | κριθαρώτο, tr: arpa şehriye, ar: لسان العصفور | لسان عصفور, bg: критараки, he: אורזו | ריזוני }
 
 fregola:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 170
-  names: { en: fregula }
+  names: { en: fregula, he: פרגולה }
 
 ditalini:
   is: pasta
@@ -189,7 +189,7 @@ fettuccine:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: fettuccini | fettucine | fettucini, es: fetuchini, fr: fettuccine, it: fettuccine, de: fettuccine, pt: fettuccine | fetuccini, nl: fettuccine, sv: fettuccine, pl: fettuccine, cs: fettuccine, ru: фетучини | феттучини, uk: фетучіні | фетучині, bg: фетучини, el: φετουτσίνι, tr: fettucini, ar: فيتوتشيني | فوتشيني | فوتوتشيني | فيتوشيني, he: פטוצ'יני, hi: फ़ेटुचिनी, th: เฟตตูชินี | เฟ็ตตูชินี่, vi: mì fettuccine, id: fettuccine, ms: fettuccine, zh: 意式宽面, ja: フェットチーネ | フェトチーネ, ko: 페투치니 | 페투치네 }
+  names: { en: fettuccini | fettucine | fettucini, es: fetuchini, fr: fettuccine, it: fettuccine, de: fettuccine, pt: fettuccine | fetuccini, nl: fettuccine, sv: fettuccine, pl: fettuccine, cs: fettuccine, ru: фетучини | феттучини, uk: фетучіні | фетучині, bg: фетучини, el: φετουτσίνι, tr: fettucini, ar: فيتوتشيني | فوتشيني | فوتوتشيني | فيتوشيني, he: פטוצ'יני | פטוצ'ינה, hi: फ़ेटुचिनी, th: เฟตตูชินี | เฟ็ตตูชินี่, vi: mì fettuccine, id: fettuccine, ms: fettuccine, zh: 意式宽面, ja: フェットチーネ | フェトチーネ, ko: 페투치니 | 페투치네 }
 
 pappardelle:
   is: fresh pasta
@@ -203,14 +203,14 @@ tagliolini:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: taglierini | tajarin, it: tagliolini | tajarin | maccheroncini di campofilone | campofilone, ru: тальолини, ja: タリオリーニ }
+  names: { en: taglierini | tajarin, it: tagliolini | tajarin | maccheroncini di campofilone | campofilone, ru: тальолини, ja: タリオリーニ, he: טליוליני | טליריני }
 
 garganelli:
   is: fresh pasta
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: corzetti | gramigna }
+  names: { en: corzetti | gramigna, he: גרגנלי }
 
 lasagna sheets:
   is: fresh pasta
@@ -228,7 +228,7 @@ vermicelli:
   tags: [grain, refined]
   role: starch
   serving: 180
-  names: { fr: vermicelles }
+  names: { fr: vermicelles, he: ורמיצ'לי }
 
 wheat vermicelli:
   is: pasta
@@ -246,7 +246,7 @@ noodles:
   tags: [grain, refined]
   role: starch
   serving: 200
-  names: { en: noodle | noods, es: fideos, fr: nouilles, it: noodles, de: nudeln | nudel, pt: noodles, nl: noedels | noedel, sv: nudlar | nudel, pl: nudle | kluseczki, cs: nudle | nudlový, ru: лапша, uk: локшина | лапша, bg: нудъли | нудълс | юфка | нудли, el: νουντλς, tr: noodle, ar: نودلز, he: נודלס | אטריות | איטריות | נולדס, hi: नूडल्स | नूडल, th: เส้น, vi: sợi mì, id: mi, ms: mi, zh: 面食, ja: ヌードル, ko: 누들 | 사리 }
+  names: { en: noodle | noods, es: fideos, fr: nouilles, it: noodles, de: nudeln | nudel, pt: noodles, nl: noedels | noedel, sv: nudlar | nudel, pl: nudle | kluseczki, cs: nudle | nudlový, ru: лапша, uk: локшина | лапша, bg: нудъли | нудълс | юфка | нудли, el: νουντλς, tr: noodle, ar: نودلز, he: נודלס | אטריות | איטריות | נולדס | נודל | לוקשן, hi: नूडल्स | नूडल, th: เส้น, vi: sợi mì, id: mi, ms: mi, zh: 面食, ja: ヌードル, ko: 누들 | 사리 }
 
 wheat noodles:
   is: wheat
@@ -265,7 +265,7 @@ egg noodles:
   allergens: [egg]
   tags: [egg]
   serving: 200
-  names: { en: yellow noodles | hokkien noodles | bamee | ba mee | mee | mein | mee pok | mee kia, es: fideos de huevo, fr: nouilles aux œufs, it: noodles all'uovo, de: eiernudeln | mie-nudeln | mie | fadennudeln, pt: massa de ovo, nl: eiermie | mie, sv: äggnudlar, pl: makaron jajeczny, cs: vaječné nudle, ru: яичная лапша, uk: яєчна локшина | локшина домашня | домашня локшина, bg: яйчени нудъли, el: νουντλς αυγού, tr: yumurtalı erişte, ar: نودلز البيض, he: אטריות ביצים, hi: एग नूडल्स, th: บะหมี่ | หมี่เหลือง | หมี่หยก | บะหมี่หยก, vi: mì trứng | mỳ trứng | mì vàng | mì tươi | mỳ vàng | mỳ tươi, id: mie telur | mie kuning | bakmie | mi kuning | mie keriting | mie karet | mie lebar | bakmi | mi keriting | mi karet | mi lebar, ms: mee kuning | mi kuning | yee mee | yee mi | yemee | yi mee | yeemee | mee sanggul | yi mi, zh: 鸡蛋面 | 蛋面 | 油面 | 竹升面 | 幼面 | 粗面 | 全蛋面 | 鸡丝面, ja: 卵麺 | たまご麺, ko: 에그누들 | 계란면 }
+  names: { en: yellow noodles | hokkien noodles | bamee | ba mee | mee | mein | mee pok | mee kia, es: fideos de huevo, fr: nouilles aux œufs, it: noodles all'uovo, de: eiernudeln | mie-nudeln | mie | fadennudeln, pt: massa de ovo, nl: eiermie | mie, sv: äggnudlar, pl: makaron jajeczny, cs: vaječné nudle, ru: яичная лапша, uk: яєчна локшина | локшина домашня | домашня локшина, bg: яйчени нудъли, el: νουντλς αυγού, tr: yumurtalı erişte, ar: نودلز البيض, he: אטריות ביצים | איטריות ביצים, hi: एग नूडल्स, th: บะหมี่ | หมี่เหลือง | หมี่หยก | บะหมี่หยก, vi: mì trứng | mỳ trứng | mì vàng | mì tươi | mỳ vàng | mỳ tươi, id: mie telur | mie kuning | bakmie | mi kuning | mie keriting | mie karet | mie lebar | bakmi | mi keriting | mi karet | mi lebar, ms: mee kuning | mi kuning | yee mee | yee mi | yemee | yi mee | yeemee | mee sanggul | yi mi, zh: 鸡蛋面 | 蛋面 | 油面 | 竹升面 | 幼面 | 粗面 | 全蛋面 | 鸡丝面, ja: 卵麺 | たまご麺, ko: 에그누들 | 계란면 }
 
 ramen noodles:
   is: wheat noodles
@@ -273,7 +273,7 @@ ramen noodles:
   nearest: true
   per100g: { kcal: 158, protein: 5.8, carb: 30.9, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 1 }
   serving: 200
-  names: { en: alkaline noodles | chukamen, de: ramennudeln, zh: 碱水面, ja: 中華麺 | 替え玉 | 替玉 | 太麺 | 細麺 | ちぢれ麺, ko: 라면사리 }
+  names: { en: alkaline noodles | chukamen, de: ramennudeln, zh: 碱水面, ja: 中華麺 | 替え玉 | 替玉 | 太麺 | 細麺 | ちぢれ麺, ko: 라면사리, he: אטריות ראמן }
 
 instant noodles:
   is: wheat noodles
@@ -292,7 +292,7 @@ udon noodles:
   per100g: { kcal: 131, protein: 4, carb: 27.5, fat: 0.2, fibre: 0, sugar: 0, sodium: 161 }
   tags: [refined]
   serving: 250
-  names: { en: kishimen | sanuki udon | inaniwa, de: udonnudeln, uk: удон, bg: удон, el: ούντον, ar: أودون, he: אודון, vi: mì udon | udon | mỳ udon, zh: 乌冬 | 乌冬面 | 乌龙面, ja: うどん麺, ko: 우동면 | 우동사리 }
+  names: { en: kishimen | sanuki udon | inaniwa, de: udonnudeln, uk: удон, bg: удон, el: ούντον, ar: أودون, he: אודון | אטריות אודון, vi: mì udon | udon | mỳ udon, zh: 乌冬 | 乌冬面 | 乌龙面, ja: うどん麺, ko: 우동면 | 우동사리 }
 
 soba noodles:
   is: buckwheat
@@ -300,7 +300,7 @@ soba noodles:
   per100g: { kcal: 99, protein: 5.1, carb: 21.4, fat: 0.1, fibre: 0, sugar: 0, sodium: 60 }
   usually: [gluten]
   serving: 220
-  names: { en: buckwheat noodles | cha soba | naengmyeon noodles, es: fideos soba, fr: nouilles de sarrasin, de: buchweizennudeln | sobanudeln, ru: гречневая лапша, uk: соба | гречана локшина, bg: соба, he: סובה, th: โซบะ, vi: mì soba, zh: 荞麦面 | 荞面, ko: 메밀면 | 메밀국수 }
+  names: { en: buckwheat noodles | cha soba | naengmyeon noodles, es: fideos soba, fr: nouilles de sarrasin, de: buchweizennudeln | sobanudeln, ru: гречневая лапша, uk: соба | гречана локшина, bg: соба, he: סובה | אטריות כוסמת | אטריות סובה, th: โซบะ, vi: mì soba, zh: 荞麦面 | 荞面, ko: 메밀면 | 메밀국수 }
 
 somen noodles:
   is: wheat
@@ -316,7 +316,7 @@ rice noodles:
   per100g: { kcal: 108, protein: 1.8, carb: 24, fat: 0.2, fibre: 1, sugar: 0, sodium: 19 }
   tags: [refined]
   serving: 220
-  names: { en: flat rice noodles | rice sticks | rice stick noodles | kway teow | sen yai | sen lek | pho noodles | banh pho, es: fideos de arroz | tallarines de arroz, fr: nouilles de riz | pâtes de riz, it: tagliatelle di riso | noodles di riso, de: reisnudeln | reisbandnudeln, pt: macarrão de arroz | massa de arroz, nl: rijstnoedels, sv: risnudlar, pl: makaron ryżowy, cs: rýžové nudle, ru: рисовая лапша, uk: рисова локшина, bg: оризови спагети | оризови нудъли, el: νουντλς ρυζιού, tr: pirinç eriştesi, ar: نودلز الأرز, he: אטריות אורז, hi: राइस नूडल्स, th: เส้นเล็ก | เส้นใหญ่ | เส้นจันท์ | เกี้ยมอี๋ | เส้นจันทน์ | เส้นจันทร์, vi: bánh phở | bánh đa | bánh tằm | hủ tiếu mềm, id: kwetiau | kwetiaw | kwetiao | kuetiau | kwitiau | kwetiauw | mitiaw | kwe tiau | kwetiew | locupan | lo cu pan, ms: kuey teow | kuetiau | koay teow | kuew teow | koew teow | kuey tiaw | kue teow | kuetiaw | kueyteow | kuay teow | kway teow | keow teow | kuey tiow | kuey tiau | kuih teow | kwetiau | koey teow | kuew tiaw | kue tiaw | kuetiow | k teow | hor fun | ktiaw | kuay tiaw | loh shi fun, zh: 河粉 | 粿条 | 粄条 | 沙河粉 | 濑粉 | 陈村粉 | 米苔目 | 银针粉 | 贵刁 | 卷粉 | 米皮, ja: ライスヌードル | 米麺, ko: 쌀면 }
+  names: { en: flat rice noodles | rice sticks | rice stick noodles | kway teow | sen yai | sen lek | pho noodles | banh pho, es: fideos de arroz | tallarines de arroz, fr: nouilles de riz | pâtes de riz, it: tagliatelle di riso | noodles di riso, de: reisnudeln | reisbandnudeln, pt: macarrão de arroz | massa de arroz, nl: rijstnoedels, sv: risnudlar, pl: makaron ryżowy, cs: rýžové nudle, ru: рисовая лапша, uk: рисова локшина, bg: оризови спагети | оризови нудъли, el: νουντλς ρυζιού, tr: pirinç eriştesi, ar: نودلز الأرز, he: אטריות אורז | רייס נודלס | איטריות אורז, hi: राइस नूडल्स, th: เส้นเล็ก | เส้นใหญ่ | เส้นจันท์ | เกี้ยมอี๋ | เส้นจันทน์ | เส้นจันทร์, vi: bánh phở | bánh đa | bánh tằm | hủ tiếu mềm, id: kwetiau | kwetiaw | kwetiao | kuetiau | kwitiau | kwetiauw | mitiaw | kwe tiau | kwetiew | locupan | lo cu pan, ms: kuey teow | kuetiau | koay teow | kuew teow | koew teow | kuey tiaw | kue teow | kuetiaw | kueyteow | kuay teow | kway teow | keow teow | kuey tiow | kuey tiau | kuih teow | kwetiau | koey teow | kuew tiaw | kue tiaw | kuetiow | k teow | hor fun | ktiaw | kuay tiaw | loh shi fun, zh: 河粉 | 粿条 | 粄条 | 沙河粉 | 濑粉 | 陈村粉 | 米苔目 | 银针粉 | 贵刁 | 卷粉 | 米皮, ja: ライスヌードル | 米麺, ko: 쌀면 }
 
 rice vermicelli:
   is: rice noodles
@@ -346,7 +346,7 @@ sweet potato noodles:
   usda: 56116990
   nearest: true
   per100g: { kcal: 84, protein: 0, carb: 20.7, fat: 0, fibre: 0.1, sugar: 0, sodium: 5 }
-  names: { en: dangmyeon | sweet potato glass noodles | potato noodles, de: süßkartoffelnudeln, zh: 粉条 | 红薯粉 | 宽粉 | 苕粉 | 土豆粉 | 蕨根粉 | 川粉 | 苕皮 | 火锅粉, ko: 당면 | 납작당면 | 중국당면 | 분모자 }
+  names: { en: dangmyeon | sweet potato glass noodles | potato noodles, de: süßkartoffelnudeln, zh: 粉条 | 红薯粉 | 宽粉 | 苕粉 | 土豆粉 | 蕨根粉 | 川粉 | 苕皮 | 火锅粉, ko: 당면 | 납작당면 | 중국당면 | 분모자, he: אטריות בטטה }
 
 shirataki:
   usda: 170475
@@ -354,4 +354,4 @@ shirataki:
   per100g: { kcal: 14, protein: 0.4, carb: 3, fat: 0.2, fibre: 1, sugar: 1.2, sodium: 107 }
   role: vegetable
   serving: 100
-  names: { en: konjac | konnyaku | konjac noodles | shirataki noodles | kelp noodles, de: konjaknudeln, th: บุก | เส้นบุก, zh: 魔芋 | 蒟蒻 | 魔芋结 | 魔芋丝 | 芋丝结 | 蒟蒻丝, ja: こんにゃく | コンニャク | 蒟蒻 | しらたき | 白滝 | 糸こん | 刺身こんにゃく | さしみこんにゃく, ko: 곤약 | 실곤약 | 천사채 }
+  names: { en: konjac | konnyaku | konjac noodles | shirataki noodles | kelp noodles, de: konjaknudeln, th: บุก | เส้นบุก, zh: 魔芋 | 蒟蒻 | 魔芋结 | 魔芋丝 | 芋丝结 | 蒟蒻丝, ja: こんにゃく | コンニャク | 蒟蒻 | しらたき | 白滝 | 糸こん | 刺身こんにゃく | さしみこんにゃく, ko: 곤약 | 실곤약 | 천사채, he: אטריות קונג'אק | קונג'אק | שיראטקי }

@@ -16,7 +16,7 @@ soy milk:
   tags: [fodmap]
   role: drink
   serving: 240
-  names: { en: soya milk | soymilk | soy drink | soya drink | soybean milk, es: leche de soja | leche de soya | bebida de soja, fr: lait de soja, it: latte di soia, de: sojamilch | sojadrink, pt: leite de soja, nl: sojamelk, sv: sojamjölk, pl: mleko sojowe, cs: sójové mléko, ru: соевое молоко, uk: соєве молоко, bg: соево мляко, el: γάλα σόγιας, tr: soya sütü, ar: حليب الصويا | حليب صويا, he: חלב סויה, hi: सोया दूध | सोया मिल्क, th: นมถั่วเหลือง, vi: sữa đậu nành | sữa đậu, id: susu kedelai, ms: susu soya | air soya | air tahu | soya cincau, zh: 豆浆 | 豆奶 | 豆乳, ja: 豆乳 | ソイミルク, ko: 두유 | 콩국 | 콩물 | 소이밀크 }
+  names: { en: soya milk | soymilk | soy drink | soya drink | soybean milk, es: leche de soja | leche de soya | bebida de soja, fr: lait de soja, it: latte di soia, de: sojamilch | sojadrink, pt: leite de soja, nl: sojamelk, sv: sojamjölk, pl: mleko sojowe, cs: sójové mléko, ru: соевое молоко, uk: соєве молоко, bg: соево мляко, el: γάλα σόγιας, tr: soya sütü, ar: حليب الصويا | حليب صويا, he: חלב סויה | משקה סויה, hi: सोया दूध | सोया मिल्क, th: นมถั่วเหลือง, vi: sữa đậu nành | sữa đậu, id: susu kedelai, ms: susu soya | air soya | air tahu | soya cincau, zh: 豆浆 | 豆奶 | 豆乳, ja: 豆乳 | ソイミルク, ko: 두유 | 콩국 | 콩물 | 소이밀크 }
 
 oat milk:
   is: oats
@@ -24,7 +24,7 @@ oat milk:
   per100g: { kcal: 45, protein: 0.7, carb: 5.4, fat: 2.3, fibre: 0.5, sugar: 2, sodium: 43 }
   role: drink
   serving: 240
-  names: { en: oatmilk | oat drink | oatly | oat cream, es: leche de avena | bebida de avena, fr: lait d'avoine, it: latte di avena | latte d'avena, de: hafermilch | haferdrink | hafersahne | hafercuisine | hafercreme | haferrahm, pt: leite de aveia, nl: havermelk, sv: havremjölk | havredryck | havregrädde, pl: mleko owsiane, cs: ovesné mléko, ru: овсяное молоко, uk: вівсяне молоко, bg: овесено мляко, el: γάλα βρώμης, tr: yulaf sütü, ar: حليب الشوفان | حليب شوفان, he: חלב שיבולת שועל, hi: ओट मिल्क, th: นมโอ๊ต | นมข้าวโอ๊ต, vi: sữa yến mạch, id: susu oat, ms: susu oat, zh: 燕麦奶, ja: オーツミルク, ko: 귀리우유 | 오트밀크 }
+  names: { en: oatmilk | oat drink | oatly | oat cream, es: leche de avena | bebida de avena, fr: lait d'avoine, it: latte di avena | latte d'avena, de: hafermilch | haferdrink | hafersahne | hafercuisine | hafercreme | haferrahm, pt: leite de aveia, nl: havermelk, sv: havremjölk | havredryck | havregrädde, pl: mleko owsiane, cs: ovesné mléko, ru: овсяное молоко, uk: вівсяне молоко, bg: овесено мляко, el: γάλα βρώμης, tr: yulaf sütü, ar: حليب الشوفان | حليب شوفان, he: חלב שיבולת שועל | משקה שיבולת שועל | חלב שיבולת, hi: ओट मिल्क, th: นมโอ๊ต | นมข้าวโอ๊ต, vi: sữa yến mạch, id: susu oat, ms: susu oat, zh: 燕麦奶, ja: オーツミルク, ko: 귀리우유 | 오트밀크 }
 
 almond milk:
   is: almond
@@ -32,7 +32,7 @@ almond milk:
   per100g: { kcal: 20, protein: 0.5, carb: 1.5, fat: 1.2, fibre: 0, sugar: 1.2, sodium: 59 }
   role: drink
   serving: 240
-  names: { en: almondmilk | almond drink, es: leche de almendra, fr: lait d'amande, it: latte di mandorla, de: mandelmilch | mandeldrink, pt: leite de amêndoa, nl: amandelmelk, sv: mandelmjölk, pl: mleko migdałowe, cs: mandlové mléko, ru: миндальное молоко, uk: мигдальне молоко | мигдалеве молоко, bg: бадемово мляко, el: γάλα αμυγδάλου, tr: badem sütü, ar: حليب اللوز | حليب لوز, he: חלב שקדים, hi: आलमंड मिल्क, th: นมอัลมอนด์, vi: sữa hạnh nhân, id: susu almond, ms: susu badam, zh: 杏仁奶 | 杏仁露, ja: アーモンドミルク, ko: 아몬드우유 | 아몬드밀크 }
+  names: { en: almondmilk | almond drink, es: leche de almendra, fr: lait d'amande, it: latte di mandorla, de: mandelmilch | mandeldrink, pt: leite de amêndoa, nl: amandelmelk, sv: mandelmjölk, pl: mleko migdałowe, cs: mandlové mléko, ru: миндальное молоко, uk: мигдальне молоко | мигдалеве молоко, bg: бадемово мляко, el: γάλα αμυγδάλου, tr: badem sütü, ar: حليب اللوز | حليب لوز, he: חלב שקדים | משקה שקדים, hi: आलमंड मिल्क, th: นมอัลมอนด์, vi: sữa hạnh nhân, id: susu almond, ms: susu badam, zh: 杏仁奶 | 杏仁露, ja: アーモンドミルク, ko: 아몬드우유 | 아몬드밀크 }
 
 cashew milk:
   is: cashew
@@ -41,7 +41,7 @@ cashew milk:
   per100g: { kcal: 20, protein: 0.5, carb: 1.5, fat: 1.2, fibre: 0, sugar: 1.2, sodium: 59 }
   role: drink
   serving: 240
-  names: { en: cashewmilk, fr: lait de cajou, de: cashewmilch, pt: leite de castanha, vi: sữa hạt điều }
+  names: { en: cashewmilk, fr: lait de cajou, de: cashewmilch, pt: leite de castanha, vi: sữa hạt điều, he: חלב קשיו }
 
 nut milk:
   is: tree nut
@@ -108,7 +108,7 @@ cashew cream:
   per100g: { kcal: 208, protein: 2.4, carb: 6.6, fat: 19.5, fibre: 0, sugar: 6.6, sodium: 102 }
   role: sauce
   serving: 35
-  names: { en: cashew cheese | cashew crema | cashew ricotta | cashew sour cream | cashew mozzarella | cashew parmesan | cashew cream cheese | cashew queso, es: queso de anacardo | crema de anacardo, fr: crème de cajou | fromage de cajou, it: formaggio di anacardi | crema di anacardi, de: cashewcreme | cashewkäse | cashewsahne, pt: queijo de castanha, nl: cashewkaas, ru: сыр из кешью, he: גבינת קשיו }
+  names: { en: cashew cheese | cashew crema | cashew ricotta | cashew sour cream | cashew mozzarella | cashew parmesan | cashew cream cheese | cashew queso, es: queso de anacardo | crema de anacardo, fr: crème de cajou | fromage de cajou, it: formaggio di anacardi | crema di anacardi, de: cashewcreme | cashewkäse | cashewsahne, pt: queijo de castanha, nl: cashewkaas, ru: сыр из кешью, he: גבינת קשיו | קרם קשיו | שמנת קשיו }
 
 soy yogurt:
   is: soy
@@ -116,7 +116,7 @@ soy yogurt:
   per100g: { kcal: 90, protein: 4.8, carb: 12.3, fat: 2.6, fibre: 0.9, sugar: 8, sodium: 30 }
   role: sauce
   serving: 100
-  names: { en: soya yogurt | soya yoghurt | soy yoghurt, es: yogur de soja, fr: yaourt de soja | yaourt au soja, it: yogurt di soia, de: sojajoghurt | yofu, nl: sojayoghurt, sv: sojayoghurt, pl: jogurt sojowy, ru: соевый йогурт, ja: 豆乳ヨーグルト }
+  names: { en: soya yogurt | soya yoghurt | soy yoghurt, es: yogur de soja, fr: yaourt de soja | yaourt au soja, it: yogurt di soia, de: sojajoghurt | yofu, nl: sojayoghurt, sv: sojayoghurt, pl: jogurt sojowy, ru: соевый йогурт, ja: 豆乳ヨーグルト, he: יוגורט סויה }
 
 vegan cheese:
   usda: 14502000
@@ -157,7 +157,7 @@ soy cream:
   tags: [processed]
   role: sauce
   serving: 35
-  names: { en: soya cream | tofu cream | tofu cream cheese | tofu ricotta | soy cheese | tofutti, es: nata de soja, fr: crème de soja, it: panna di soia, de: sojasahne | sojacreme | sojarahm | sojacuisine, pt: natas de soja, nl: sojaroom, sv: sojagrädde, ja: 豆乳クリーム | 豆乳ホイップ }
+  names: { en: soya cream | tofu cream | tofu cream cheese | tofu ricotta | soy cheese | tofutti, es: nata de soja, fr: crème de soja, it: panna di soia, de: sojasahne | sojacreme | sojarahm | sojacuisine, pt: natas de soja, nl: sojaroom, sv: sojagrädde, ja: 豆乳クリーム | 豆乳ホイップ, he: שמנת סויה }
 
 vegan butter:
   usda: 81102000
@@ -234,7 +234,7 @@ nutritional yeast:
   nearest: true
   per100g: { kcal: 325, protein: 40.4, carb: 41.2, fat: 7.6, fibre: 26.9, sugar: 0, sodium: 51 }
   serving: 5
-  names: { en: nooch | yeast flakes, es: levadura nutricional, fr: levure maltée, de: hefeflocken | hefeschmelz, sv: näringsjäst }
+  names: { en: nooch | yeast flakes, es: levadura nutricional, fr: levure maltée, de: hefeflocken | hefeschmelz, sv: näringsjäst, he: שמרי בירה }
 
 creamer:
   usda: 171261

@@ -19,28 +19,28 @@ sparkling water:
   is: water
   usda: 174842
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 21 }
-  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit | chateldon | orezza | salvetat | quézac | saint-yorre | eau à bulles, it: acqua frizzante | acqua gassata | ferrarelle | seltz | selz | acqua gasata | effervescente, de: sprudel | sodawasser | selters | apollinaris | vöslauer | römerquelle | adelholzener | valser | teinacher, pt: água com gás | com gás | frize | água das pedras | água castello, nl: bruiswater | spa rood | spuitwater, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni | poděbradka | korunní, ru: газированная вода | содовая | боржоми | ессентуки | нарзан, uk: газована вода | боржомі | поляна квасова | миргородська | набеглаві, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα | σουρωτή, tr: maden suyu | soda | churchill | çörçil, ar: مياه غازية | صودا, he: סודה | פררלה | סן פלגרינו, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ | 炭酸 | 強炭酸, ko: 탄산수 | 씨그램 | 트레비 }
+  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit | chateldon | orezza | salvetat | quézac | saint-yorre | eau à bulles, it: acqua frizzante | acqua gassata | ferrarelle | seltz | selz | acqua gasata | effervescente, de: sprudel | sodawasser | selters | apollinaris | vöslauer | römerquelle | adelholzener | valser | teinacher, pt: água com gás | com gás | frize | água das pedras | água castello, nl: bruiswater | spa rood | spuitwater, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni | poděbradka | korunní, ru: газированная вода | содовая | боржоми | ессентуки | нарзан, uk: газована вода | боржомі | поляна квасова | миргородська | набеглаві, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα | σουρωτή, tr: maden suyu | soda | churchill | çörçil, ar: مياه غازية | صودا, he: סודה | פררלה | סן פלגרינו | מים מוגזים, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ | 炭酸 | 強炭酸, ko: 탄산수 | 씨그램 | 트레비 }
 
 coffee:
   usda: 92101000
   per100g: { kcal: 1, protein: 0.1, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   role: drink
   serving: 240
-  names: { en: black coffee | filter coffee | drip coffee | brewed coffee | decaf | decaf coffee | pour over | french press | instant coffee | dark roast | medium roast | caffeine | coffee bean | arabica | robusta | java | cup of joe | sumatra | kona coffee | french roast | blonde roast | light roast | house blend coffee | single origin | illy | lavazza | nespresso | stumptown | la colombe | decaffeinated | half caf | chicory coffee, es: café | café solo, fr: café | déca | décaféiné, it: caffè | decaffeinato | deca, de: kaffee | filterkaffee | kaffeebohne | mokka | mocca | kaffee hag | schümli, pt: café | cafezinho | abatanado | descafeinado | cimbalino, nl: koffie, sv: kaffe | bryggkaffe, pl: kawa | kawowy, cs: káva | kávový, ru: кофе | кофейный, uk: кава | кавовий, bg: кафе, el: καφές | καφέ, tr: kahve | kahvesi | filtre kahve, ar: قهوة | نسكافيه, he: קפה | נס קפה | נס, hi: कॉफ़ी | ब्लैक कॉफी, th: กาแฟ | คอฟฟี่ | กาแฟดริป, vi: cà phê | cafe | cà phê đen | cafe đen | đen đá | cà phê phin | cf | càphê | cà fê | phin | phê, id: kopi | kopi tubruk | kopi hitam | kapal api | robusta | arabika, ms: kopi hitam, zh: 咖啡 | 咖啡豆 | 手冲咖啡 | 挂耳咖啡 | 手冲 | 斋啡 | 啡, ja: コーヒー | 珈琲 | コーヒー豆 | ブレンドコーヒー, ko: 커피 | 커피콩 | 원두 }
+  names: { en: black coffee | filter coffee | drip coffee | brewed coffee | decaf | decaf coffee | pour over | french press | instant coffee | dark roast | medium roast | caffeine | coffee bean | arabica | robusta | java | cup of joe | sumatra | kona coffee | french roast | blonde roast | light roast | house blend coffee | single origin | illy | lavazza | nespresso | stumptown | la colombe | decaffeinated | half caf | chicory coffee, es: café | café solo, fr: café | déca | décaféiné, it: caffè | decaffeinato | deca, de: kaffee | filterkaffee | kaffeebohne | mokka | mocca | kaffee hag | schümli, pt: café | cafezinho | abatanado | descafeinado | cimbalino, nl: koffie, sv: kaffe | bryggkaffe, pl: kawa | kawowy, cs: káva | kávový, ru: кофе | кофейный, uk: кава | кавовий, bg: кафе, el: καφές | καφέ, tr: kahve | kahvesi | filtre kahve, ar: قهوة | نسكافيه, he: קפה | נס קפה | נס | קפה שחור | קפה פילטר | קולד ברו, hi: कॉफ़ी | ब्लैक कॉफी, th: กาแฟ | คอฟฟี่ | กาแฟดริป, vi: cà phê | cafe | cà phê đen | cafe đen | đen đá | cà phê phin | cf | càphê | cà fê | phin | phê, id: kopi | kopi tubruk | kopi hitam | kapal api | robusta | arabika, ms: kopi hitam, zh: 咖啡 | 咖啡豆 | 手冲咖啡 | 挂耳咖啡 | 手冲 | 斋啡 | 啡, ja: コーヒー | 珈琲 | コーヒー豆 | ブレンドコーヒー, ko: 커피 | 커피콩 | 원두 }
 
 espresso:
   is: coffee
   usda: 92101610
   per100g: { kcal: 9, protein: 0.1, carb: 1.7, fat: 0.2, fibre: 0, sugar: 0, sodium: 14 }
   serving: 40
-  names: { en: expresso | ristretto | doppio | lungo | short black | espresso shot | double espresso, es: expreso | café expreso, fr: expresso | express, it: espresso, de: espresso, pt: expresso | bica, nl: espresso, sv: espresso, pl: espresso, cs: espresso | presso, ru: эспрессо | ристретто | доппио | лунго, uk: еспресо, bg: еспресо, el: εσπρέσο, tr: espresso, ar: إسبريسو, he: אספרסו, hi: एस्प्रेसो, th: เอสเพรสโซ่ | เอสเปรสโซ | เอสเปรโซ่, vi: espresso, id: espresso, ms: espreso, zh: 浓缩咖啡 | 意式浓缩, ja: エスプレッソ, ko: 에스프레소 | 도피오 | 콘파냐 }
+  names: { en: expresso | ristretto | doppio | lungo | short black | espresso shot | double espresso, es: expreso | café expreso, fr: expresso | express, it: espresso, de: espresso, pt: expresso | bica, nl: espresso, sv: espresso, pl: espresso, cs: espresso | presso, ru: эспрессо | ристретто | доппио | лунго, uk: еспресо, bg: еспресо, el: εσπρέσο, tr: espresso, ar: إسبريسو, he: אספרסו | ריסטרטו, hi: एस्प्रेसो, th: เอสเพรสโซ่ | เอสเปรสโซ | เอสเปรโซ่, vi: espresso, id: espresso, ms: espreso, zh: 浓缩咖啡 | 意式浓缩, ja: エスプレッソ, ko: 에스프레소 | 도피오 | 콘파냐 }
 
 tea:
   usda: 92302000
   per100g: { kcal: 1, protein: 0, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 3 }
   role: drink
   serving: 250
-  names: { en: black tea | english breakfast tea | breakfast tea | earl grey | darjeeling | ceylon tea | pu-erh | lapsang souchong | hot tea | assam tea | yorkshire tea | pg tips | tetley | twinings | lipton | builder's tea | orange pekoe | lady grey | unsweet tea | cuppa | teapigs | irish breakfast tea | gold peak | pure leaf | snapple, es: té | té negro, fr: thé | thé noir, it: tè | tè nero, de: tee | schwarztee, pt: chá | chá preto, nl: thee, sv: te, pl: herbata, cs: čaj, ru: чай | чёрный чай | эрл грей | пуэр | чая | ассам | дарджилинг, uk: чай, bg: чай, el: τσάι, tr: çay | çayı, ar: شاي, he: תה, hi: काली चाय | टी, th: ชา, vi: trà | hồng trà | trà đen | trà đá | trà nóng | trà mạn, id: teh | teh tawar | teh botol | teh pucuk | teh kotak | sosro | teh poci | teh tubruk | frestea | esteh | teh celup, ms: teh hitam, zh: 茶 | 红茶 | 普洱 | 伯爵茶 | 伯爵 | 四季春 | 金萱 | 高山茶 | 鸭屎香 | 金骏眉 | 正山小种 | 滇红 | 祁红 | 毛峰 | 银针 | 毛尖 | 云雾茶 | 寿眉 | 香片 | 白茶, ja: 紅茶 | お茶 | 茶 | ティー | アールグレイ | ダージリン | アッサム, ko: 홍차 | 차 | 얼그레이 | 보이차 | 티 | 블랙티 }
+  names: { en: black tea | english breakfast tea | breakfast tea | earl grey | darjeeling | ceylon tea | pu-erh | lapsang souchong | hot tea | assam tea | yorkshire tea | pg tips | tetley | twinings | lipton | builder's tea | orange pekoe | lady grey | unsweet tea | cuppa | teapigs | irish breakfast tea | gold peak | pure leaf | snapple, es: té | té negro, fr: thé | thé noir, it: tè | tè nero, de: tee | schwarztee, pt: chá | chá preto, nl: thee, sv: te, pl: herbata, cs: čaj, ru: чай | чёрный чай | эрл грей | пуэр | чая | ассам | дарджилинг, uk: чай, bg: чай, el: τσάι, tr: çay | çayı, ar: شاي, he: תה | ארל גריי, hi: काली चाय | टी, th: ชา, vi: trà | hồng trà | trà đen | trà đá | trà nóng | trà mạn, id: teh | teh tawar | teh botol | teh pucuk | teh kotak | sosro | teh poci | teh tubruk | frestea | esteh | teh celup, ms: teh hitam, zh: 茶 | 红茶 | 普洱 | 伯爵茶 | 伯爵 | 四季春 | 金萱 | 高山茶 | 鸭屎香 | 金骏眉 | 正山小种 | 滇红 | 祁红 | 毛峰 | 银针 | 毛尖 | 云雾茶 | 寿眉 | 香片 | 白茶, ja: 紅茶 | お茶 | 茶 | ティー | アールグレイ | ダージリン | アッサム, ko: 홍차 | 차 | 얼그레이 | 보이차 | 티 | 블랙티 }
 
 green tea:
   is: tea
@@ -68,7 +68,7 @@ herbal tea:
   per100g: { kcal: 1, protein: 0, carb: 0.2, fat: 0, fibre: 0, sugar: 0, sodium: 1 }
   role: drink
   serving: 250
-  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea | milk thistle | chrysanthemum, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille | tilleul | verveine-menthe, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte | kamomill | älggräs, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка | ройбос | ройбуш, uk: трав'яний чай, bg: билков чай | лайка, el: χαμομήλι | τσάι του βουνού | αφέψημα, tr: bitki çayı | ıhlamur | oralet | kış çayı, ar: بابونج | زهورات | ينسون | يانسون مغلي, he: חליטה | קמומיל | חליטת צמחים, hi: हर्बल टी, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶, ja: ハーブティー | カモミール | ルイボス, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
+  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea | milk thistle | chrysanthemum, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille | tilleul | verveine-menthe, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte | kamomill | älggräs, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка | ройбос | ройбуш, uk: трав'яний чай, bg: билков чай | лайка, el: χαμομήλι | τσάι του βουνού | αφέψημα, tr: bitki çayı | ıhlamur | oralet | kış çayı, ar: بابونج | زهورات | ينسون | يانسون مغلي, he: חליטה | קמומיל | חליטת צמחים | שיבה | תה צמחים, hi: हर्बल टी, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶, ja: ハーブティー | カモミール | ルイボス, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
 
 yerba mate:
   usda: 92306000
@@ -134,7 +134,7 @@ grape juice:
   per100g: { kcal: 66, protein: 0.2, carb: 15.7, fat: 0.3, fibre: 0.2, sugar: 14.2, sodium: 6 }
   role: drink
   serving: 250
-  names: { es: mosto }
+  names: { es: mosto, he: מיץ ענבים | תירוש }
 
 grapefruit juice:
   is: grapefruit
@@ -142,6 +142,7 @@ grapefruit juice:
   per100g: { kcal: 39, protein: 0.5, carb: 9.2, fat: 0.1, fibre: 0, sugar: 0, sodium: 1 }
   role: drink
   serving: 250
+  names: { he: מיץ אשכוליות }
 
 pomegranate juice:
   is: pomegranate
@@ -149,6 +150,7 @@ pomegranate juice:
   per100g: { kcal: 54, protein: 0.2, carb: 13.1, fat: 0.3, fibre: 0.1, sugar: 12.7, sodium: 9 }
   role: drink
   serving: 250
+  names: { he: מיץ רימונים }
 
 tomato juice:
   is: tomato
@@ -164,6 +166,7 @@ carrot juice:
   per100g: { kcal: 40, protein: 1, carb: 9.3, fat: 0.2, fibre: 0.8, sugar: 3.9, sodium: 66 }
   role: drink
   serving: 250
+  names: { he: מיץ גזר }
 
 sugarcane juice:
   usda: 92612010
@@ -179,7 +182,7 @@ coconut water:
   per100g: { kcal: 18, protein: 0.2, carb: 4.2, fat: 0, fibre: 0, sugar: 3.9, sodium: 26 }
   role: drink
   serving: 300
-  names: { en: coconut juice | buko juice | tender coconut, es: agua de coco, fr: eau de coco, de: kokoswasser, pt: água de coco, hi: नारियल पानी, th: น้ำมะพร้าว, vi: nước dừa | dừa tươi, id: air kelapa | degan | es degan | es kelapa | dugan, ms: air kelapa, zh: 椰子水 | 椰青 }
+  names: { en: coconut juice | buko juice | tender coconut, es: agua de coco, fr: eau de coco, de: kokoswasser, pt: água de coco, hi: नारियल पानी, th: น้ำมะพร้าว, vi: nước dừa | dừa tươi, id: air kelapa | degan | es degan | es kelapa | dugan, ms: air kelapa, zh: 椰子水 | 椰青, he: מי קוקוס }
 
 soda:
   usda: 92400000
@@ -225,7 +228,7 @@ ginger ale:
   is: soda
   usda: 174846
   per100g: { kcal: 34, protein: 0, carb: 8.8, fat: 0, fibre: 0, sugar: 8.9, sodium: 7 }
-  names: { en: canada dry | dry ginger, ru: имбирный эль, zh: 姜汁汽水 | 干姜水, ja: ジンジャーエール, ko: 진저에일 }
+  names: { en: canada dry | dry ginger, ru: имбирный эль, zh: 姜汁汽水 | 干姜水, ja: ジンジャーエール, ko: 진저에일, he: ג'ינג'ר אייל }
 
 ginger beer:
   is: ginger
@@ -254,7 +257,7 @@ tonic water:
   usda: 171869
   per100g: { kcal: 34, protein: 0, carb: 8.8, fat: 0, fibre: 0, sugar: 8.8, sodium: 12 }
   serving: 200
-  names: { en: tonic | indian tonic | schweppes | fever tree, es: tónica, it: acqua tonica | tonica, pt: água tônica, pl: tonik, cs: tonik, ru: тоник, uk: тонік, bg: тоник, zh: 汤力水 | 通宁水, ja: トニック, ko: 토닉 | 토닉워터 }
+  names: { en: tonic | indian tonic | schweppes | fever tree, es: tónica, it: acqua tonica | tonica, pt: água tônica, pl: tonik, cs: tonik, ru: тоник, uk: тонік, bg: тоник, zh: 汤力水 | 通宁水, ja: トニック, ko: 토닉 | 토닉워터, he: טוניק | מי טוניק }
 
 energy drink:
   is: soda
@@ -277,7 +280,7 @@ kombucha:
   per100g: { kcal: 16, protein: 0.1, carb: 4, fat: 0, fibre: 0, sugar: 4, sodium: 2 }
   tags: [sugar]
   serving: 300
-  names: { ru: комбуча, zh: 康普茶, ko: 콤부차 }
+  names: { ru: комбуча, zh: 康普茶, ko: 콤부차, he: קומבוצ'ה }
 
 kvass:
   is: rye

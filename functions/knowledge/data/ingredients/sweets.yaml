@@ -12,7 +12,7 @@ brown sugar:
   is: sugar
   usda: 168833
   per100g: { kcal: 380, protein: 0.1, carb: 98.1, fat: 0, fibre: 0, sugar: 97, sodium: 28 }
-  names: { en: demerara | muscovado | raw sugar | black sugar | piloncillo | turbinado | kokuto, es: azúcar moreno | piloncillo | azúcar panela | azúcar de panela | miel de panela | melao de panela | melado de panela | chancaca, fr: cassonade | sucre roux | vergeoise | sucre de canne, it: zucchero di canna, de: rohrzucker | brauner zucker, pt: açúcar mascavo | rapadura, vi: đường đen | đường nâu, zh: 红糖 | 黑糖, ja: 黒糖, ko: 흑당 | 흑설탕, nl: basterdsuiker | bruine suiker | rietsuiker, sv: farinsocker }
+  names: { en: demerara | muscovado | raw sugar | black sugar | piloncillo | turbinado | kokuto, es: azúcar moreno | piloncillo | azúcar panela | azúcar de panela | miel de panela | melao de panela | melado de panela | chancaca, fr: cassonade | sucre roux | vergeoise | sucre de canne, it: zucchero di canna, de: rohrzucker | brauner zucker, pt: açúcar mascavo | rapadura, vi: đường đen | đường nâu, zh: 红糖 | 黑糖, ja: 黒糖, ko: 흑당 | 흑설탕, nl: basterdsuiker | bruine suiker | rietsuiker, sv: farinsocker, he: סוכר חום | דמררה }
 
 powdered sugar:
   is: sugar
@@ -26,7 +26,7 @@ palm sugar:
   usda: 168833
   nearest: true
   per100g: { kcal: 380, protein: 0.1, carb: 98.1, fat: 0, fibre: 0, sugar: 97, sodium: 28 }
-  names: { en: jaggery | gur | coconut sugar | gula melaka | gula jawa | gud | nolen gur, hi: गुड़, th: น้ำตาลปี๊บ | น้ำตาลมะพร้าว | น้ำตาลโตนด, vi: đường thốt nốt, id: gula aren | gula merah | gula jawa | aren, ms: gula melaka, zh: 椰糖, de: palmzucker, nl: palmsuiker }
+  names: { en: jaggery | gur | coconut sugar | gula melaka | gula jawa | gud | nolen gur, hi: गुड़, th: น้ำตาลปี๊บ | น้ำตาลมะพร้าว | น้ำตาลโตนด, vi: đường thốt nốt, id: gula aren | gula merah | gula jawa | aren, ms: gula melaka, zh: 椰糖, de: palmzucker, nl: palmsuiker, he: סוכר דקלים }
 
 honey:
   usda: 169640
@@ -34,7 +34,7 @@ honey:
   tags: [honey, sugar, fodmap]
   role: sweet
   serving: 18
-  names: { en: honeyed | hot honey | wildflower honey | manuka | acacia honey | chestnut honey | honeycomb honey | tupelo | mike's hot honey | clover honey | orange blossom honey | buckwheat honey | miele | heather honey | sourwood, es: miel, fr: miel, it: miele | miele di castagno | miele di acacia | miele millefiori, de: honig | akazienhonig, pt: mel | mel de abelha, nl: honing, sv: honung | honungs, pl: miód | miodowy | miodem, cs: med | medový | medem, ru: мёд | медовый, uk: мед | медовий, bg: мед | меден, el: μέλι | μελιού, tr: bal | ballı, ar: عسل | هني | هاني, he: דבש, hi: शहद | हनी, th: น้ำผึ้ง | ฮันนี่, vi: mật ong, id: madu, ms: madu, zh: 蜂蜜 | 蜜糖 | 蜜, ja: はちみつ | ハチミツ | 蜂蜜 | ハニー, ko: 꿀 | 허니 | 벌꿀 }
+  names: { en: honeyed | hot honey | wildflower honey | manuka | acacia honey | chestnut honey | honeycomb honey | tupelo | mike's hot honey | clover honey | orange blossom honey | buckwheat honey | miele | heather honey | sourwood, es: miel, fr: miel, it: miele | miele di castagno | miele di acacia | miele millefiori, de: honig | akazienhonig, pt: mel | mel de abelha, nl: honing, sv: honung | honungs, pl: miód | miodowy | miodem, cs: med | medový | medem, ru: мёд | медовый, uk: мед | медовий, bg: мед | меден, el: μέλι | μελιού, tr: bal | ballı, ar: عسل | هني | هاني, he: דבש | האני | חלת דבש | יערת דבש, hi: शहद | हनी, th: น้ำผึ้ง | ฮันนี่, vi: mật ong, id: madu, ms: madu, zh: 蜂蜜 | 蜜糖 | 蜜, ja: はちみつ | ハチミツ | 蜂蜜 | ハニー, ko: 꿀 | 허니 | 벌꿀 }
 
 bee pollen:
   is: honey
@@ -74,21 +74,21 @@ agave:
   tags: [sugar, fodmap]
   role: sweet
   serving: 15
-  names: { en: agave syrup | agave nectar }
+  names: { en: agave syrup | agave nectar, he: אגבה }
 
 molasses:
   is: sugar
   usda: 168820
   per100g: { kcal: 290, protein: 0, carb: 74.7, fat: 0.1, fibre: 0, sugar: 74.7, sodium: 37 }
   serving: 15
-  names: { en: treacle | black treacle | pekmez | grape molasses | date syrup | silan | carob, es: melaza | miel de caña, pt: melaço | melado, el: πετιμέζι, tr: pekmez | keçiboynuzu pekmezi, ar: دبس | عسل أسود | دبس تمر, he: סילאן, vi: mật mía, ja: 黒みつ, cs: melasa, sv: melass, it: melassa, bg: петмез | маджун | меласа, pl: melasa, ru: патока, uk: патока }
+  names: { en: treacle | black treacle | pekmez | grape molasses | date syrup | silan | carob, es: melaza | miel de caña, pt: melaço | melado, el: πετιμέζι, tr: pekmez | keçiboynuzu pekmezi, ar: دبس | عسل أسود | دبس تمر, he: סילאן | דבש תמרים | מולסה | דיבס, vi: mật mía, ja: 黒みつ, cs: melasa, sv: melass, it: melassa, bg: петмез | маджун | меласа, pl: melasa, ru: патока, uk: патока }
 
 grenadine:
   is: sugar
   usda: 168088
   per100g: { kcal: 268, protein: 0, carb: 66.9, fat: 0, fibre: 0, sugar: 46.6, sodium: 27 }
   serving: 15
-  names: { es: granadina, ru: гренадин }
+  names: { es: granadina, ru: гренадин, he: גרנדין }
 
 sweetener:
   usda: 170257
@@ -96,7 +96,7 @@ sweetener:
   tags: [sweetener, processed]
   role: sweet
   serving: 1
-  names: { en: artificial sweetener | stevia | sucralose | aspartame | saccharin | erythritol | xylitol | splenda | monk fruit | equal sweetener | sweet n low | truvia | allulose | canderel, es: edulcorante, fr: édulcorant, it: dolcificante, de: süßstoff | süßungsmittel, pt: adoçante | xilitol | eritritol | polióis | maltitol, ru: подсластитель, zh: 代糖, ja: 甘味料 }
+  names: { en: artificial sweetener | stevia | sucralose | aspartame | saccharin | erythritol | xylitol | splenda | monk fruit | equal sweetener | sweet n low | truvia | allulose | canderel, es: edulcorante, fr: édulcorant, it: dolcificante, de: süßstoff | süßungsmittel, pt: adoçante | xilitol | eritritol | polióis | maltitol, ru: подсластитель, zh: 代糖, ja: 甘味料, he: ממתיק | סטיביה }
 
 jam:
   usda: 169641
@@ -104,7 +104,7 @@ jam:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: preserves | fruit preserves | conserve | confiture | fruit spread | grape jelly | strawberry jelly | mint jelly | pepper jelly | jelly | smucker's | bonne maman | tiptree | preserve | fruit leather, es: mermelada | confitura | cabello de ángel, fr: confiture, it: marmellata | confettura, de: marmelade | konfitüre | powidl, pt: geleia | compota | goiabada, nl: jam | confituur | gelei, sv: sylt | marmelad | gelé | vinbärsgelé | rönnbärsgelé, pl: dżem | konfitura | powidła, cs: džem | marmeláda | povidla | zavařenina, ru: варенье | джем | конфитюр | повидло, uk: варення | джем | повидло | варенням, bg: конфитюр | мармалад | сладко от | рачел, el: μαρμελάδα, tr: reçel | reçeli | marmelatı | marmelat, ar: مربى, he: ריבה | ריבת | קונפיטורה, hi: जैम, th: แยม, vi: mứt, id: selai, ms: jem, zh: 果酱, ja: ジャム, ko: 잼 | 쨈 }
+  names: { en: preserves | fruit preserves | conserve | confiture | fruit spread | grape jelly | strawberry jelly | mint jelly | pepper jelly | jelly | smucker's | bonne maman | tiptree | preserve | fruit leather, es: mermelada | confitura | cabello de ángel, fr: confiture, it: marmellata | confettura, de: marmelade | konfitüre | powidl, pt: geleia | compota | goiabada, nl: jam | confituur | gelei, sv: sylt | marmelad | gelé | vinbärsgelé | rönnbärsgelé, pl: dżem | konfitura | powidła, cs: džem | marmeláda | povidla | zavařenina, ru: варенье | джем | конфитюр | повидло, uk: варення | джем | повидло | варенням, bg: конфитюр | мармалад | сладко от | рачел, el: μαρμελάδα, tr: reçel | reçeli | marmelatı | marmelat, ar: مربى, he: ריבה | ריבת | קונפיטורה | מרקחת | קומפוט פירות | ג'אם, hi: जैम, th: แยม, vi: mứt, id: selai, ms: jem, zh: 果酱, ja: ジャム, ko: 잼 | 쨈 }
 
 marmalade:
   is: orange
@@ -113,7 +113,7 @@ marmalade:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: orange marmalade, de: orangenmarmelade, ja: マーマレード }
+  names: { en: orange marmalade, de: orangenmarmelade, ja: マーマレード, he: מרמלדה }
 
 cocoa:
   usda: 169593
@@ -138,7 +138,7 @@ chocolate:
   sometimes: [treeNuts]
   tags: [sugar]
   serving: 30
-  names: { en: choc | choco | chocolatey | chocolaty | belgian chocolate | chocolate shavings | couverture | valrhona | cioccolato | chocolat | ghirardelli | guittard | callebaut | manjari | guanaja | jivara | caraibe | tcho | chocolaty chips | chocoholic | choccy | chocolatier | fudgy | fudgey | java chip | stracciatella chips | mint chocolate, es: chocolate | achocolatado | chocolateado | xocolata, fr: chocolat | choco, it: cioccolato | cioccolata, de: schokolade | schoko | schokoladen | schoggi, pt: chocolate, nl: chocolade | chocola, sv: choklad, pl: czekolada | czekoladowy, cs: čokoláda | čokoládový, ru: шоколад | шоколадный, uk: шоколад | шоколадний, bg: шоколад | шоколадов, el: σοκολάτα | σοκολάτας, tr: çikolata | çikolatalı, ar: شوكولاتة | شوكولا | شيكولاتة | شوكليت | شكولاتة | شوكلت, he: שוקולד | שוקולדים, hi: चॉकलेट, th: ช็อกโกแลต | ช็อคโกแลต | ช็อคโกแล็ต | ช็อคโกเลต | ช็อค | ช๊อกโกแลต | ชอคโกแลต | ชอค | ช๊อค | ช็อก | ช้อค | ช็อคโก | ช็อกโก, vi: sô cô la | socola | sôcôla | sôcôla đen | sô cô la sữa | sôcola | chocola, id: cokelat | coklat | cklt | choco | coklat leleh | chocolatos, ms: coklat | coklat leleh | cokelat, zh: 巧克力 | 朱古力 | 生巧, ja: チョコレート | チョコ | ショコラ, ko: 초콜릿 | 초코 | 초콜렛 | 쇼콜라 | 쵸코 }
+  names: { en: choc | choco | chocolatey | chocolaty | belgian chocolate | chocolate shavings | couverture | valrhona | cioccolato | chocolat | ghirardelli | guittard | callebaut | manjari | guanaja | jivara | caraibe | tcho | chocolaty chips | chocoholic | choccy | chocolatier | fudgy | fudgey | java chip | stracciatella chips | mint chocolate, es: chocolate | achocolatado | chocolateado | xocolata, fr: chocolat | choco, it: cioccolato | cioccolata, de: schokolade | schoko | schokoladen | schoggi, pt: chocolate, nl: chocolade | chocola, sv: choklad, pl: czekolada | czekoladowy, cs: čokoláda | čokoládový, ru: шоколад | шоколадный, uk: шоколад | шоколадний, bg: шоколад | шоколадов, el: σοκολάτα | σοκολάτας, tr: çikolata | çikolatalı, ar: شوكولاتة | شوكولا | شيكولاتة | شوكليت | شكولاتة | شوكلت, he: שוקולד | שוקולדים | צ'וקולט | צ'וקו | שוקולה, hi: चॉकलेट, th: ช็อกโกแลต | ช็อคโกแลต | ช็อคโกแล็ต | ช็อคโกเลต | ช็อค | ช๊อกโกแลต | ชอคโกแลต | ชอค | ช๊อค | ช็อก | ช้อค | ช็อคโก | ช็อกโก, vi: sô cô la | socola | sôcôla | sôcôla đen | sô cô la sữa | sôcola | chocola, id: cokelat | coklat | cklt | choco | coklat leleh | chocolatos, ms: coklat | coklat leleh | cokelat, zh: 巧克力 | 朱古力 | 生巧, ja: チョコレート | チョコ | ショコラ, ko: 초콜릿 | 초코 | 초콜렛 | 쇼콜라 | 쵸코 }
 
 dark chocolate:
   is: cocoa
@@ -156,7 +156,7 @@ milk chocolate:
   per100g: { kcal: 535, protein: 7.7, carb: 59.4, fat: 29.7, fibre: 3.4, sugar: 51.5, sodium: 79 }
   allergens: [dairy]
   tags: [dairy, lactose]
-  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي | غلاكسي, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna, he: מקופלת }
+  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي | غلاكسي, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna, he: מקופלת | שוקולד חלב }
 
 white chocolate:
   is: chocolate
@@ -164,14 +164,14 @@ white chocolate:
   per100g: { kcal: 539, protein: 5.9, carb: 59.2, fat: 32.1, fibre: 0.2, sugar: 59, sodium: 90 }
   allergens: [dairy]
   tags: [dairy, lactose]
-  names: { en: white choc | blond chocolate | ruby chocolate | milkybar | caramilk | dulcey | caramelia | ivoire | opalys | golden chocolate, es: chocolate blanco, fr: chocolat blanc, it: cioccolato bianco, de: weiße schokolade, pt: chocolate branco | laka | galak, nl: witte chocolade, sv: vit choklad, pl: biała czekolada, cs: bílá čokoláda, ru: белый шоколад, uk: білий шоколад, bg: бял шоколад, el: λευκή σοκολάτα, tr: beyaz çikolata, ar: شوكولاتة بيضاء, he: שוקולד לבן, hi: व्हाइट चॉकलेट, th: ไวท์ช็อกโกแลต, vi: sô cô la trắng, id: cokelat putih, ms: coklat putih, zh: 白巧克力, ja: ホワイトチョコ, ko: 화이트초콜릿 | 화이트초코 }
+  names: { en: white choc | blond chocolate | ruby chocolate | milkybar | caramilk | dulcey | caramelia | ivoire | opalys | golden chocolate, es: chocolate blanco, fr: chocolat blanc, it: cioccolato bianco, de: weiße schokolade, pt: chocolate branco | laka | galak, nl: witte chocolade, sv: vit choklad, pl: biała czekolada, cs: bílá čokoláda, ru: белый шоколад, uk: білий шоколад, bg: бял шоколад, el: λευκή σοκολάτα, tr: beyaz çikolata, ar: شوكولاتة بيضاء, he: שוקולד לבן | שוקולד בלונדי, hi: व्हाइट चॉकलेट, th: ไวท์ช็อกโกแลต, vi: sô cô la trắng, id: cokelat putih, ms: coklat putih, zh: 白巧克力, ja: ホワイトチョコ, ko: 화이트초콜릿 | 화이트초코 }
 
 chocolate chips:
   is: chocolate
   usda: 167976
   per100g: { kcal: 480, protein: 4.2, carb: 63.9, fat: 30, fibre: 5.9, sugar: 54.5, sodium: 11 }
   serving: 20
-  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel | straciatella, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı, th: ช็อคชิพ | ชิพ }
+  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel | straciatella, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı, th: ช็อคชิพ | ชิพ, he: שוקולד צ'יפס | נטיפי שוקולד }
 
 chocolate syrup:
   is: cocoa
@@ -180,7 +180,7 @@ chocolate syrup:
   sometimes: [dairy, soy]
   tags: [sugar, processed]
   serving: 25
-  names: { en: mocha syrup | chocolate drizzle }
+  names: { en: mocha syrup | chocolate drizzle, he: סירופ שוקולד }
 
 chocolate hazelnut spread:
   is: hazelnut
@@ -191,7 +191,7 @@ chocolate hazelnut spread:
   tags: [dairy, lactose, sugar, processed]
   role: sweet
   serving: 35
-  names: { en: nutella | gianduja | gianduia | hazelnut spread | nocilla | hazelnut cream, es: nutella | nocilla | crema de avellanas | crema de cacao y avellanas, fr: nutella | pâte à tartiner | gianduja, it: nutella | gianduia | crema di nocciole, de: nutella | nuss-nougat-creme | nougat | nugat, pt: nutella | creme de avelã, nl: nutella | hazelnootpasta | chocopasta | chocoladepasta, sv: nutella, pl: nutella, cs: nutella | nutela, ru: нутелла, uk: нутела, bg: нутела | течен шоколад, el: νουτέλα | μερέντα | πραλίνα φουντουκιού, tr: nutella | fındık kreması | çokokrem | sarelle | tadelle, ar: نوتيلا | نيوتيلا, he: נוטלה | שוקולד לוז, hi: न्यूटेला, th: นูเทลล่า | นูเทล่า, vi: nutella, id: nutella | ovomaltine | nutela | chocomaltine | goldenfil, ms: nutella, zh: 能多益 | 榛子酱 | 榛果酱, ja: ヌテラ, ko: 누텔라 }
+  names: { en: nutella | gianduja | gianduia | hazelnut spread | nocilla | hazelnut cream, es: nutella | nocilla | crema de avellanas | crema de cacao y avellanas, fr: nutella | pâte à tartiner | gianduja, it: nutella | gianduia | crema di nocciole, de: nutella | nuss-nougat-creme | nougat | nugat, pt: nutella | creme de avelã, nl: nutella | hazelnootpasta | chocopasta | chocoladepasta, sv: nutella, pl: nutella, cs: nutella | nutela, ru: нутелла, uk: нутела, bg: нутела | течен шоколад, el: νουτέλα | μερέντα | πραλίνα φουντουκιού, tr: nutella | fındık kreması | çokokrem | sarelle | tadelle, ar: نوتيلا | نيوتيلا, he: נוטלה | שוקולד לוז | קרם אגוזי לוז | ממרח אגוזי לוז, hi: न्यूटेला, th: นูเทลล่า | นูเทล่า, vi: nutella, id: nutella | ovomaltine | nutela | chocomaltine | goldenfil, ms: nutella, zh: 能多益 | 榛子酱 | 榛果酱, ja: ヌテラ, ko: 누텔라 }
 
 hazelnut wafer chocolate:
   is: hazelnut
@@ -214,7 +214,7 @@ praline:
   tags: [sugar]
   role: sweet
   serving: 20
-  names: { en: praliné | nut brittle | krokant | croccante | nougatine | pralines | croquant, es: praliné | garrapiñado | crocanti | guirlache | garapiñado, fr: praliné | praline | pralin | nougatine, it: pralinato | pralina | gianduiotto | gianduiotti | croccantino, de: krokant | praline, pt: pralinê, nl: praliné, sv: pralin | krokant, pl: pralina | pralinowy, cs: pralinka | griliáš, ru: пралине | грильяж | козинаки | козинак, uk: праліне | грильяж, bg: пралина | крокан, el: πραλίνα, tr: pralin | krokan, ar: برالين, he: פרלינה | פרלין | נוגטין, hi: प्रालिन, th: พราลีน, vi: kẹo hạt praline, id: pralin, ms: pralin, zh: 果仁糖, ja: プラリネ, ko: 프랄린 }
+  names: { en: praliné | nut brittle | krokant | croccante | nougatine | pralines | croquant, es: praliné | garrapiñado | crocanti | guirlache | garapiñado, fr: praliné | praline | pralin | nougatine, it: pralinato | pralina | gianduiotto | gianduiotti | croccantino, de: krokant | praline, pt: pralinê, nl: praliné, sv: pralin | krokant, pl: pralina | pralinowy, cs: pralinka | griliáš, ru: пралине | грильяж | козинаки | козинак, uk: праліне | грильяж, bg: пралина | крокан, el: πραλίνα, tr: pralin | krokan, ar: برالين, he: פרלינה | פרלין | נוגטין | ג'נדויה, hi: प्रालिन, th: พราลีน, vi: kẹo hạt praline, id: pralin, ms: pralin, zh: 果仁糖, ja: プラリネ, ko: 프랄린 }
 
 marzipan:
   is: almond
@@ -245,7 +245,7 @@ halva:
   tags: [sugar]
   role: sweet
   serving: 40
-  names: { en: halvah | halawa | tahini halva | helva, fr: halva, de: sesamhalva, pl: chałwa, ru: халва, uk: халва, bg: халва, el: χαλβάς, tr: tahin helvası | helvası | yaz helvası, ar: حلاوة طحينية | حلاوة | رهش, he: חלבה | חלווה, cs: chalva, zh: 麻酥糖 | 芝麻酥糖 }
+  names: { en: halvah | halawa | tahini halva | helva, fr: halva, de: sesamhalva, pl: chałwa, ru: халва, uk: халва, bg: халва, el: χαλβάς, tr: tahin helvası | helvası | yaz helvası, ar: حلاوة طحينية | حلاوة | رهش, he: חלבה | חלווה | שערות חלבה | חלבת, cs: chalva, zh: 麻酥糖 | 芝麻酥糖 }
 
 toffee:
   is: sugar
@@ -310,7 +310,7 @@ dulce de leche:
   tags: [sugar]
   role: sweet
   serving: 30
-  names: { en: cajeta | arequipe | manjar | milk caramel | milk jam, es: dulce de leche | cajeta | arequipe | manjar, fr: confiture de lait, pt: doce de leite, pl: kajmak | krówka, ru: варёная сгущёнка, he: ריבת חלב, bg: дулсе де лече }
+  names: { en: cajeta | arequipe | manjar | milk caramel | milk jam, es: dulce de leche | cajeta | arequipe | manjar, fr: confiture de lait, pt: doce de leite, pl: kajmak | krówka, ru: варёная сгущёнка, he: ריבת חלב | דולצ'ה דה לצ'ה, bg: дулсе де лече }
 
 marshmallow:
   is: sugar
@@ -328,7 +328,7 @@ sprinkles:
   sometimes: [soy, gluten]
   tags: [processed]
   serving: 8
-  names: { en: hundreds and thousands | jimmies | nonpareils | rainbow sprinkles | funfetti, it: granella di zucchero, de: zuckerstreusel, pt: granulado | confeitos, sv: strössel, pl: posypka, ru: посыпка, nl: muisjes, es: granillo | grageas }
+  names: { en: hundreds and thousands | jimmies | nonpareils | rainbow sprinkles | funfetti, it: granella di zucchero, de: zuckerstreusel, pt: granulado | confeitos, sv: strössel, pl: posypka, ru: посыпка, nl: muisjes, es: granillo | grageas, he: סוכריות | סוכריות צבעוניות }
 
 candy:
   is: sugar
@@ -336,7 +336,7 @@ candy:
   per100g: { kcal: 394, protein: 0, carb: 98, fat: 0.2, fibre: 0, sugar: 62.9, sodium: 38 }
   tags: [processed]
   serving: 20
-  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje }
+  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje, he: ממתקים | סוכריה | צמר גפן מתוק }
 
 gummy candy:
   is: candy
@@ -344,7 +344,7 @@ gummy candy:
   per100g: { kcal: 396, protein: 0, carb: 98.9, fat: 0, fibre: 0.1, sugar: 59, sodium: 44 }
   tags: [gelatin]
   serving: 25
-  names: { en: gummy bears | gummies | gummy worms | jelly beans | jelly sweets | haribo, es: gominolas | gomitas, de: gummibärchen, pl: żelki, ru: мармелад, zh: 软糖, ja: グミ, fr: pâte de fruits | pâtes de fruits, pt: jujuba | fini | bala de goma }
+  names: { en: gummy bears | gummies | gummy worms | jelly beans | jelly sweets | haribo, es: gominolas | gomitas, de: gummibärchen, pl: żelki, ru: мармелад, zh: 软糖, ja: グミ, fr: pâte de fruits | pâtes de fruits, pt: jujuba | fini | bala de goma, he: גומי | סוכריות גומי }
 
 peanut candy:
   is: peanut
@@ -416,7 +416,7 @@ graham cracker:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: graham | digestive biscuit | biscuit crumbs | marie biscuit | graham crumbs | tea biscuit, es: galleta maría, fr: petit-beurre, de: butterkeks, pt: bolacha maria | biscoito maisena | biscoito maizena | bolacha maizena, sv: digestive | digestivekex | mariekex, nl: mariakaakje, tr: bisküvi | petibör | pötibör | burçak }
+  names: { en: graham | digestive biscuit | biscuit crumbs | marie biscuit | graham crumbs | tea biscuit, es: galleta maría, fr: petit-beurre, de: butterkeks, pt: bolacha maria | biscoito maisena | biscoito maizena | bolacha maizena, sv: digestive | digestivekex | mariekex, nl: mariakaakje, tr: bisküvi | petibör | pötibör | burçak, he: ביסקוויט }
 
 ladyfinger:
   is: wheat
@@ -427,7 +427,7 @@ ladyfinger:
   tags: [egg, refined, sugar]
   role: sweet
   serving: 25
-  names: { en: savoiardi | sponge finger | boudoir biscuit, es: soletilla, fr: biscuit à la cuillère | boudoir, it: savoiardi, de: löffelbiskuit | biskotten, nl: lange vingers, cs: piškoty, ru: савоярди, bg: бишкоти, zh: 手指饼干, pt: biscoito champanhe | bolacha champagne, tr: kedi dili | kedidili, pl: biszkopty, uk: савоярді, el: σαβαγιάρ, he: בישקוטים | ביסקוטי, sv: savoiardikex }
+  names: { en: savoiardi | sponge finger | boudoir biscuit, es: soletilla, fr: biscuit à la cuillère | boudoir, it: savoiardi, de: löffelbiskuit | biskotten, nl: lange vingers, cs: piškoty, ru: савоярди, bg: бишкоти, zh: 手指饼干, pt: biscoito champanhe | bolacha champagne, tr: kedi dili | kedidili, pl: biszkopty, uk: савоярді, el: σαβαγιάρ, he: בישקוטים | ביסקוטי | אצבעות בישקוטים, sv: savoiardikex }
 
 amaretti:
   is: almond
@@ -439,7 +439,7 @@ amaretti:
   tags: [egg, sugar]
   role: sweet
   serving: 15
-  names: { en: amaretti biscuit | ratafia biscuit, it: amaretti, de: amarettini, sv: mandelbiskvier | mandelbiskvi, nl: bitterkoekjes | bitterkoekje }
+  names: { en: amaretti biscuit | ratafia biscuit, it: amaretti, de: amarettini, sv: mandelbiskvier | mandelbiskvi, nl: bitterkoekjes | bitterkoekje, he: אמרטי }
 
 speculoos:
   is: wheat
@@ -462,7 +462,7 @@ wafer:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 12
-  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea | neula | neulas, fr: gaufrette | gavotte | crêpe dentelle | feuilletine | cigarette russe, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка | вафельный, uk: вафельна крихта | вафельний, bg: вафла, el: γκοφρέτα, tr: gofret | kağıt helva | kağıt helvası, ar: ويفر, he: ופלים, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | kue gapit, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 | 센베 | 센베이 }
+  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea | neula | neulas, fr: gaufrette | gavotte | crêpe dentelle | feuilletine | cigarette russe, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка | вафельный, uk: вафельна крихта | вафельний, bg: вафла, el: γκοφρέτα, tr: gofret | kağıt helva | kağıt helvası, ar: ويفر, he: ופלים | אפיפית | גליליות ופל | פייטה | פאייטין, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | kue gapit, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 | 센베 | 센베이 }
 
 wafer cone:
   is: wheat

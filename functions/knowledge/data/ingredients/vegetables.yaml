@@ -5,7 +5,7 @@ vegetable:
   per100g: { kcal: 65, protein: 2.9, carb: 13.1, fat: 0.2, fibre: 4.4, sugar: 3.1, sodium: 35 }
   role: vegetable
   serving: 80
-  names: { en: veg | veggies | mixed vegetables | seasonal vegetables | garden vegetables | mixed veg | yasai | verdure | mirepoix | soffritto | veges | vegies | vege | veggy | crudite vegetables | jardiniere | macedoine | market vegetables | primeurs | garden veg | pak ruam | phak | subz | shabji | shobji | sobzi | khodra | yachae, es: verduras | vegetales | hortalizas | verduritas | vegetal, fr: légumes | légume | tagliatelles de légumes | bouquetière | jardinière, it: verdure | ortaggi | verdura | verdurine, de: gemüse | gärtnerin | gärtnerin art | esterhazy | mischgemüse | balkangemüse | gemüseallerlei | pfannengemüse | suppengemüse | gemüseeinlage, pt: legumes | vegetais | verduras | à jardineira | seleta | seleta de legumes, nl: groente | groenten | groentjes, sv: grönsaker | grönsaks | primörer | primör | grönt | crudité, pl: warzywa | warzywny | jarzyny | jarzynowy | warzyw, cs: zelenina | zeleninový | zeleninka, ru: овощи | овощной, uk: овочі | овочевий, bg: зеленчуци | зеленчуков | по градинарски | зеленчук, el: λαχανικά | λαχανικών, tr: sebze | sebzeli, ar: خضار | خضروات | خضراوات | خضرة, he: ירקות, hi: वेज | वेजिटेबल | सब्ज़ | सब्जियां | वेजीटेबल | भाजी | कुंदरू | केर सांगरी, th: ผัก | ผักรวม, vi: rau | rau củ | củ quả | rau củ quả | ngũ quả | củ, id: sayur | sayuran | sayur mayur | sayur sayuran, ms: sayur | sayur-sayuran | sayuran, zh: 蔬菜 | 时蔬 | 杂菜 | 菜 | 蔬 | 野菜 | 什菜 | 田园时蔬 | 菜多多 | 蔬菜多多 | 素三样, ja: 野菜 | やさい | ベジタブル | ベジ, ko: 야채 | 채소 | 베지터블 | 베지 | 양채 | 과채 }
+  names: { en: veg | veggies | mixed vegetables | seasonal vegetables | garden vegetables | mixed veg | yasai | verdure | mirepoix | soffritto | veges | vegies | vege | veggy | crudite vegetables | jardiniere | macedoine | market vegetables | primeurs | garden veg | pak ruam | phak | subz | shabji | shobji | sobzi | khodra | yachae, es: verduras | vegetales | hortalizas | verduritas | vegetal, fr: légumes | légume | tagliatelles de légumes | bouquetière | jardinière, it: verdure | ortaggi | verdura | verdurine, de: gemüse | gärtnerin | gärtnerin art | esterhazy | mischgemüse | balkangemüse | gemüseallerlei | pfannengemüse | suppengemüse | gemüseeinlage, pt: legumes | vegetais | verduras | à jardineira | seleta | seleta de legumes, nl: groente | groenten | groentjes, sv: grönsaker | grönsaks | primörer | primör | grönt | crudité, pl: warzywa | warzywny | jarzyny | jarzynowy | warzyw, cs: zelenina | zeleninový | zeleninka, ru: овощи | овощной, uk: овочі | овочевий, bg: зеленчуци | зеленчуков | по градинарски | зеленчук, el: λαχανικά | λαχανικών, tr: sebze | sebzeli, ar: خضار | خضروات | خضراوات | خضرة, he: ירקות | ירקות העונה | ירקות גינה | ורדורה | יסאי | ירקות שוק, hi: वेज | वेजिटेबल | सब्ज़ | सब्जियां | वेजीटेबल | भाजी | कुंदरू | केर सांगरी, th: ผัก | ผักรวม, vi: rau | rau củ | củ quả | rau củ quả | ngũ quả | củ, id: sayur | sayuran | sayur mayur | sayur sayuran, ms: sayur | sayur-sayuran | sayuran, zh: 蔬菜 | 时蔬 | 杂菜 | 菜 | 蔬 | 野菜 | 什菜 | 田园时蔬 | 菜多多 | 蔬菜多多 | 素三样, ja: 野菜 | やさい | ベジタブル | ベジ, ko: 야채 | 채소 | 베지터블 | 베지 | 양채 | 과채 }
 
 leafy greens:
   is: vegetable
@@ -13,14 +13,14 @@ leafy greens:
   nearest: true
   per100g: { kcal: 20, protein: 1.9, carb: 4.1, fat: 0.1, fibre: 2.1, sugar: 1.1, sodium: 179 }
   serving: 60
-  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette | tenerumi, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค | ผักเหลียง | ใบเหมียง | ผักเหมียง | ใบเหรียง | ฟักแม้ว | ผักปลัง | ใบยอ | ใบมะขาม, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen }
+  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette | tenerumi, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค | ผักเหลียง | ใบเหมียง | ผักเหมียง | ใบเหรียง | ฟักแม้ว | ผักปลัง | ใบยอ | ใบมะขาม, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen, he: עלים ירוקים מוקפצים | עלי סלק }
 
 wild greens:
   is: leafy greens
   usda: 169227
   nearest: true
   per100g: { kcal: 33, protein: 2, carb: 6.4, fat: 0.6, fibre: 2.9, sugar: 0.5, sodium: 44 }
-  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha | cariru, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취, bg: лобода | тученица, sv: portlak | strandkål, he: חוביזה | רג'לה, el: γλιστρίδα }
+  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha | cariru, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취, bg: лобода | тученица, sv: portlak | strandkål, he: חוביזה | רג'לה | עכוב | עולש בר | חובזה, el: γλιστρίδα }
 
 root vegetable:
   is: vegetable
@@ -35,35 +35,35 @@ mixed greens:
   usda: 75114000
   per100g: { kcal: 21, protein: 1.3, carb: 3.4, fat: 0.2, fibre: 1.4, sugar: 1, sodium: 41 }
   serving: 50
-  names: { en: salad greens | mixed leaves | salad leaves | mesclun | spring mix | field greens | baby greens | baby leaves | leaves | mizuna | purslane | arcadian | arcadian mix | arcadian greens | lettuces | young lettuces | little lettuces | garden greens | market greens | tender greens | petite greens | salad mix | salad leaf | dressed leaves | mixed lettuces | misticanza | bitter leaves | bitter greens | power greens | super greens | green leaf | red leaf | spring greens mix | baby lettuces | salanova | claytonia | miner's lettuce | mustard frills | orach | tango lettuce, es: mezclum | brotes tiernos | mezcla de lechugas, fr: mesclun | jeunes pousses, it: misticanza | insalatina | mesticanza, de: blattsalat | blattsalate | pflücksalat | wildkräuter, pt: mix de folhas | folhas verdes, nl: gemengde sla | slamix, sv: salladsblad | blandsallad | salladsmix, pl: mix sałat | miks sałat, cs: listový salát | trhaný salát, ru: микс салатов | листья салата | салатный микс | микс-салат, uk: мікс салатів | листя салату, bg: микс зелени салати, el: ανάμεικτα φύλλα, tr: yeşillik | akdeniz yeşillikleri | semizotu | maskolin, ar: ورقيات | بقلة, he: עלי בייבי | עלים ירוקים | חסות | מיקס חסות, hi: मिक्स ग्रीन्स, th: ผักสลัด, vi: rau sống, id: daun selada campur | lalap | lalab, ms: ulam | ulam ulaman | ulaman | ulam raja, zh: 混合生菜 | 沙拉菜, ja: ベビーリーフ | 水菜, ko: 어린잎 | 쌈채소 | 베이비채소 | 어린잎채소 | 샐러드채소 }
+  names: { en: salad greens | mixed leaves | salad leaves | mesclun | spring mix | field greens | baby greens | baby leaves | leaves | mizuna | purslane | arcadian | arcadian mix | arcadian greens | lettuces | young lettuces | little lettuces | garden greens | market greens | tender greens | petite greens | salad mix | salad leaf | dressed leaves | mixed lettuces | misticanza | bitter leaves | bitter greens | power greens | super greens | green leaf | red leaf | spring greens mix | baby lettuces | salanova | claytonia | miner's lettuce | mustard frills | orach | tango lettuce, es: mezclum | brotes tiernos | mezcla de lechugas, fr: mesclun | jeunes pousses, it: misticanza | insalatina | mesticanza, de: blattsalat | blattsalate | pflücksalat | wildkräuter, pt: mix de folhas | folhas verdes, nl: gemengde sla | slamix, sv: salladsblad | blandsallad | salladsmix, pl: mix sałat | miks sałat, cs: listový salát | trhaný salát, ru: микс салатов | листья салата | салатный микс | микс-салат, uk: мікс салатів | листя салату, bg: микс зелени салати, el: ανάμεικτα φύλλα, tr: yeşillik | akdeniz yeşillikleri | semizotu | maskolin, ar: ورقيات | بقلة, he: עלי בייבי | עלים ירוקים | חסות | מיקס חסות | מסקלן | עלי מיזונה | מיזונה | עלי חסה | עלי שדה, hi: मिक्स ग्रीन्स, th: ผักสลัด, vi: rau sống, id: daun selada campur | lalap | lalab, ms: ulam | ulam ulaman | ulaman | ulam raja, zh: 混合生菜 | 沙拉菜, ja: ベビーリーフ | 水菜, ko: 어린잎 | 쌈채소 | 베이비채소 | 어린잎채소 | 샐러드채소 }
 
 lettuce:
   is: vegetable
   usda: 169249
   per100g: { kcal: 15, protein: 1.4, carb: 2.9, fat: 0.2, fibre: 1.3, sugar: 0.8, sodium: 28 }
   serving: 30
-  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga | enciam, fr: laitue | batavia | rougette | feuille de chêne, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι | λόλα, tr: marul | kıvırcık | lolorosso | lollo rosso | göbek salata, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה | לליק, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada | fumak, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
+  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga | enciam, fr: laitue | batavia | rougette | feuille de chêne, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι | λόλα, tr: marul | kıvırcık | lolorosso | lollo rosso | göbek salata, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה | לליק | לבבות חסה | חסה לאליק | ליטל ג'ם, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada | fumak, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
 
 romaine:
   is: lettuce
   usda: 169247
   per100g: { kcal: 17, protein: 1.2, carb: 3.3, fat: 0.3, fibre: 2.1, sugar: 1.2, sodium: 8 }
   serving: 70
-  names: { en: romaine lettuce | cos | cos lettuce | little gem | baby gem | gem lettuce | romaine hearts | hearts of romaine | lettuce hearts, es: cogollos | lechuga romana, fr: romaine | sucrine, it: lattuga romana, de: römersalat | romanasalat | salatherzen, pt: alface romana, nl: romeinse sla | bindsla, sv: romansallad | hjärtsallad, pl: sałata rzymska, cs: římský salát, ru: романо | ромэн, uk: ромен, bg: салата ромен, el: μαρούλι ρομάνα, tr: yedikule marul, ar: خس روماني, he: חסה ערבית, hi: रोमेन लेट्यूस, th: ผักคอส, vi: xà lách romaine, id: selada romaine, ms: salad romaine, zh: 罗马生菜 | 罗蔓, ja: ロメインレタス, ko: 로메인 }
+  names: { en: romaine lettuce | cos | cos lettuce | little gem | baby gem | gem lettuce | romaine hearts | hearts of romaine | lettuce hearts, es: cogollos | lechuga romana, fr: romaine | sucrine, it: lattuga romana, de: römersalat | romanasalat | salatherzen, pt: alface romana, nl: romeinse sla | bindsla, sv: romansallad | hjärtsallad, pl: sałata rzymska, cs: římský salát, ru: романо | ромэн, uk: ромен, bg: салата ромен, el: μαρούλι ρομάνα, tr: yedikule marul, ar: خس روماني, he: חסה ערבית | חסה רומית | חסה קיסר | חסה רומאית, hi: रोमेन लेट्यूस, th: ผักคอส, vi: xà lách romaine, id: selada romaine, ms: salad romaine, zh: 罗马生菜 | 罗蔓, ja: ロメインレタス, ko: 로메인 }
 
 iceberg lettuce:
   is: lettuce
   usda: 169248
   per100g: { kcal: 14, protein: 0.9, carb: 3, fat: 0.1, fibre: 1.2, sugar: 2, sodium: 10 }
   serving: 40
-  names: { en: iceberg, es: lechuga iceberg, fr: laitue iceberg, it: lattuga iceberg, de: eisbergsalat | eisberg, pt: alface americana, nl: ijsbergsla, sv: isbergssallad, pl: sałata lodowa, cs: ledový salát, ru: айсберг | асберг, uk: айсберг, bg: айсберг, el: άισμπεργκ, tr: göbek marul | aysberg, ar: خس آيسبرغ | ايسبرغ, he: חסה אייסברג, hi: आइसबर्ग, th: ผักกาดแก้ว, vi: xà lách mỹ, id: selada bokor, ms: salad aisberg, zh: 球生菜 | 西生菜 | 美生菜, ja: 玉レタス, ko: 양상추 }
+  names: { en: iceberg, es: lechuga iceberg, fr: laitue iceberg, it: lattuga iceberg, de: eisbergsalat | eisberg, pt: alface americana, nl: ijsbergsla, sv: isbergssallad, pl: sałata lodowa, cs: ledový salát, ru: айсберг | асберг, uk: айсберг, bg: айсберг, el: άισμπεργκ, tr: göbek marul | aysberg, ar: خس آيسبرغ | ايسبرغ, he: חסה אייסברג | אייסברג, hi: आइसबर्ग, th: ผักกาดแก้ว, vi: xà lách mỹ, id: selada bokor, ms: salad aisberg, zh: 球生菜 | 西生菜 | 美生菜, ja: 玉レタス, ko: 양상추 }
 
 arugula:
   is: vegetable
   usda: 169387
   per100g: { kcal: 25, protein: 2.6, carb: 3.7, fat: 0.7, fibre: 1.6, sugar: 2.1, sodium: 27 }
   serving: 20
-  names: { en: rocket | rucola | roquette | wild rocket | rocket leaves, es: rúcula | arúgula, fr: roquette, it: rucola | rughetta, de: rucola | rauke, pt: rúcula, nl: rucola, sv: ruccola, pl: rukola, cs: rukola, ru: руккола | рукола, uk: рукола, bg: рукола, el: ρόκα, tr: roka, ar: جرجير | روكا, he: רוקט | ארוגולה | אורוגולה | אורגולה, hi: अरुगुला, th: ร็อกเก็ต, vi: rau rocket, id: arugula, ms: daun roket, zh: 芝麻菜 | 火箭菜, ja: ルッコラ, ko: 루꼴라 | 루콜라 }
+  names: { en: rocket | rucola | roquette | wild rocket | rocket leaves, es: rúcula | arúgula, fr: roquette, it: rucola | rughetta, de: rucola | rauke, pt: rúcula, nl: rucola, sv: ruccola, pl: rukola, cs: rukola, ru: руккола | рукола, uk: рукола, bg: рукола, el: ρόκα, tr: roka, ar: جرجير | روكا, he: רוקט | ארוגולה | אורוגולה | אורגולה | רוקולה | ג'רג'יר | עלי רוקט, hi: अरुगुला, th: ร็อกเก็ต, vi: rau rocket, id: arugula, ms: daun roket, zh: 芝麻菜 | 火箭菜, ja: ルッコラ, ko: 루꼴라 | 루콜라 }
 
 lamb's lettuce:
   is: vegetable
@@ -91,7 +91,7 @@ radicchio:
   usda: 168564
   per100g: { kcal: 23, protein: 1.4, carb: 4.5, fat: 0.3, fibre: 0.9, sugar: 0.6, sodium: 22 }
   serving: 30
-  names: { en: treviso | castelfranco | tardivo, fr: trévise, it: radicchio | radicchio trevigiano | trevisana, ru: радиккио | радиккьо | радиччио, nl: roodlof, uk: радіккіо, bg: радичио | радикио, el: ραντίτσιο }
+  names: { en: treviso | castelfranco | tardivo, fr: trévise, it: radicchio | radicchio trevigiano | trevisana, ru: радиккио | радиккьо | радиччио, nl: roodlof, uk: радіккіо, bg: радичио | радикио, el: ραντίτσιο, he: רדיקיו | רדיצ'יו }
 
 spinach:
   is: vegetable
@@ -124,7 +124,7 @@ mustard greens:
   usda: 169257
   per100g: { kcal: 26, protein: 2.6, carb: 4.5, fat: 0.5, fibre: 2, sugar: 1.4, sodium: 9 }
   sometimes: [mustard]
-  names: { en: gai choy | sarson | mustard leaf, hi: सरसों का पत्ता, vi: cải bẹ xanh | cải xanh, zh: 芥菜 | 芥菜胆 | 芥胆 | 盖菜 | 春菜 | 水东芥, ja: からし菜, ko: 갓 }
+  names: { en: gai choy | sarson | mustard leaf, hi: सरसों का पत्ता, vi: cải bẹ xanh | cải xanh, zh: 芥菜 | 芥菜胆 | 芥胆 | 盖菜 | 春菜 | 水东芥, ja: からし菜, ko: 갓, he: עלי חרדל }
 
 water spinach:
   is: vegetable
@@ -137,7 +137,7 @@ bok choy:
   is: vegetable
   usda: 170391
   per100g: { kcal: 12, protein: 1.6, carb: 1.8, fat: 0.2, fibre: 1, sugar: 0.8, sodium: 34 }
-  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי | באק צ'וי, th: กวางตุ้งไต้หวัน, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy }
+  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי | באק צ'וי | פאק צ'וי, th: กวางตุ้งไต้หวัน, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy }
 
 choy sum:
   is: vegetable
@@ -163,21 +163,21 @@ jute leaves:
   is: vegetable
   usda: 168420
   per100g: { kcal: 37, protein: 3.7, carb: 7.3, fat: 0.2, fibre: 2, sugar: 1, sodium: 11 }
-  names: { en: jute mallow | mallow | ewedu, ar: خبيزة, vi: rau đay, ja: モロヘイヤ, ko: 아욱 }
+  names: { en: jute mallow | mallow | ewedu, ar: خبيزة, vi: rau đay, ja: モロヘイヤ, ko: 아욱, he: מלוחיה }
 
 sorrel:
   is: vegetable
   usda: 170076
   per100g: { kcal: 22, protein: 2, carb: 3.2, fat: 0.7, fibre: 2.9, sugar: 0, sodium: 4 }
   serving: 20
-  names: { en: gongura, fr: oseille, de: sauerampfer, pl: szczaw, ru: щавель, uk: щавель, bg: лапад | киселец, sv: harsyra | ängssyra, cs: šťovík, nl: zuring, it: acetosa, el: λάπαθο, pt: vinagreira, tr: kuzukulağı, es: acedera }
+  names: { en: gongura, fr: oseille, de: sauerampfer, pl: szczaw, ru: щавель, uk: щавель, bg: лапад | киселец, sv: harsyra | ängssyra, cs: šťovík, nl: zuring, it: acetosa, el: λάπαθο, pt: vinagreira, tr: kuzukulağı, es: acedera, he: חומעה | חמציץ }
 
 nettle:
   is: vegetable
   usda: 169819
   per100g: { kcal: 42, protein: 2.7, carb: 7.5, fat: 0.1, fibre: 6.9, sugar: 0.3, sodium: 4 }
   serving: 30
-  names: { en: stinging nettle, fr: ortie, it: ortica, de: brennnessel, sv: nässlor | nässel, ru: крапива, bg: коприва, cs: kopřiva, nl: brandnetel, es: ortiga, el: τσουκνίδα, pl: pokrzywa, uk: кропива, tr: ısırgan }
+  names: { en: stinging nettle, fr: ortie, it: ortica, de: brennnessel, sv: nässlor | nässel, ru: крапива, bg: коприва, cs: kopřiva, nl: brandnetel, es: ortiga, el: τσουκνίδα, pl: pokrzywa, uk: кропива, tr: ısırgan, he: סרפד }
 
 vine leaves:
   is: vegetable
@@ -191,7 +191,7 @@ cabbage:
   usda: 169975
   per100g: { kcal: 25, protein: 1.3, carb: 5.8, fat: 0.1, fibre: 2.5, sugar: 3.2, sodium: 18 }
   serving: 60
-  names: { en: white cabbage | green cabbage | hispi | hispi cabbage | pointed cabbage | sweetheart cabbage | patta gobi | caraflex | conehead cabbage | arrowhead cabbage | january king | savoy | cone cabbage, es: col | repollo, fr: chou | choux, it: cavolo | cappuccio, de: kohl | kraut | weißkohl | weißkraut | spitzkohl | kabis | chabis | kappes, pt: repolho, nl: kool | witte kool | spitskool, sv: kål | vitkål | spetskål, pl: kapusta, cs: zelí | zelný, ru: капуста | капустный, uk: капуста, bg: зеле | зелев, el: λάχανο, tr: lahana, ar: ملفوف | كرنب, he: כרוב, hi: पत्ता गोभी | बंद गोभी, th: กะหล่ำปลี | กะหล่ำ, vi: bắp cải | cải bắp, id: kol | kubis | kol goreng, ms: kubis | kobis, zh: 包菜 | 卷心菜 | 高丽菜 | 圆白菜 | 椰菜 | 甘蓝 | 莲白 | 洋白菜 | 莲花白 | 包心菜, ja: キャベツ, ko: 양배추 }
+  names: { en: white cabbage | green cabbage | hispi | hispi cabbage | pointed cabbage | sweetheart cabbage | patta gobi | caraflex | conehead cabbage | arrowhead cabbage | january king | savoy | cone cabbage, es: col | repollo, fr: chou | choux, it: cavolo | cappuccio, de: kohl | kraut | weißkohl | weißkraut | spitzkohl | kabis | chabis | kappes, pt: repolho, nl: kool | witte kool | spitskool, sv: kål | vitkål | spetskål, pl: kapusta, cs: zelí | zelný, ru: капуста | капустный, uk: капуста, bg: зеле | зелев, el: λάχανο, tr: lahana, ar: ملفوف | كرنب, he: כרוב | כרוב לבן, hi: पत्ता गोभी | बंद गोभी, th: กะหล่ำปลี | กะหล่ำ, vi: bắp cải | cải bắp, id: kol | kubis | kol goreng, ms: kubis | kobis, zh: 包菜 | 卷心菜 | 高丽菜 | 圆白菜 | 椰菜 | 甘蓝 | 莲白 | 洋白菜 | 莲花白 | 包心菜, ja: キャベツ, ko: 양배추 }
 
 red cabbage:
   is: cabbage
@@ -225,7 +225,7 @@ broccoli:
   is: vegetable
   usda: 169967
   per100g: { kcal: 35, protein: 2.4, carb: 7.2, fat: 0.4, fibre: 3.3, sugar: 1.4, sodium: 41 }
-  names: { en: broccolini | tenderstem | tenderstem broccoli | sprouting broccoli | brocoli | broc | psb | purple sprouting | calabrese broccoli | broccoli crowns | baby broccoli, es: brócoli | brécol, fr: brocoli | fleurette de brocoli, it: broccoli | broccolo | sparacelli, de: brokkoli | broccoli | bimi, pt: brócolis | brócolos, nl: broccoli | bimi, sv: broccoli, pl: brokuł | brokuły | brokułowy, cs: brokolice | brokolicový, ru: брокколи, uk: броколі, bg: броколи, el: μπρόκολο, tr: brokoli, ar: بروكلي, he: ברוקולי, hi: ब्रोकली, th: บรอกโคลี | บร็อคโคลี่, vi: bông cải xanh | súp lơ xanh | lơ xanh, id: brokoli, ms: brokoli, zh: 西兰花 | 西蓝花 | 青花菜 | 绿花椰, ja: ブロッコリー, ko: 브로콜리 | 브로컬리 | 브록콜리 }
+  names: { en: broccolini | tenderstem | tenderstem broccoli | sprouting broccoli | brocoli | broc | psb | purple sprouting | calabrese broccoli | broccoli crowns | baby broccoli, es: brócoli | brécol, fr: brocoli | fleurette de brocoli, it: broccoli | broccolo | sparacelli, de: brokkoli | broccoli | bimi, pt: brócolis | brócolos, nl: broccoli | bimi, sv: broccoli, pl: brokuł | brokuły | brokułowy, cs: brokolice | brokolicový, ru: брокколи, uk: броколі, bg: броколи, el: μπρόκολο, tr: brokoli, ar: بروكلي, he: ברוקולי | ברוקולוני | ברוקומיני, hi: ब्रोकली, th: บรอกโคลี | บร็อคโคลี่, vi: bông cải xanh | súp lơ xanh | lơ xanh, id: brokoli, ms: brokoli, zh: 西兰花 | 西蓝花 | 青花菜 | 绿花椰, ja: ブロッコリー, ko: 브로콜리 | 브로컬리 | 브록콜리 }
 
 broccoli rabe:
   is: vegetable
@@ -252,7 +252,7 @@ tomato:
   usda: 170457
   per100g: { kcal: 18, protein: 0.9, carb: 3.9, fat: 0.2, fibre: 1.2, sugar: 2.6, sodium: 5 }
   serving: 60
-  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | maters | tomatoe | pomodori | bianco di napoli | piennolo | thakkali | timatim, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera | raf | tomàquet | tomate huevo de toro | tomate de huevo de toro | huevo de toro, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino | costoluto | camone, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata | rajčetem, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト | トマ, ko: 토마토 | 토모도로 }
+  names: { en: tomatoes | roma tomato | plum tomato | heirloom tomato | heritage tomato | beef tomato | beefsteak tomato | vine tomato | green tomato | oxheart tomato | tamatar | roma | early girl | brandywine | cherokee purple | green zebra | marinda | cuore di bue | kumato | campari tomato | isle of wight tomato | maters | tomatoe | pomodori | bianco di napoli | piennolo | thakkali | timatim, es: tomate | jitomate | corazón de buey | tomate raf | tomate pera | raf | tomàquet | tomate huevo de toro | tomate de huevo de toro | huevo de toro, fr: tomate | cœur de bœuf | tomate cœur de bœuf, it: pomodoro | pomodori | cuore di bue | pom | pomod | corbarino | pomodoro giallo | pacchetelle | ciliegino | costoluto | camone, de: tomate | tomaten | paradeiser | eiertomate | fleischtomate | ochsenherztomate | strauchtomate, pt: tomate, nl: tomaat | tomaten | vleestomaat | trostomaat, sv: tomat | tomater | bifftomat, pl: pomidor | pomidory | pomidorowy, cs: rajče | rajčata | rajčatový | tomatový | tomaty | tomat | tomata | rajčetem, ru: помидор | томат | томатный | помидоры | томаты, uk: помідор | томат | томатний | помідори, bg: домат | домати | доматен | биволско сърце, el: ντομάτα | τομάτα | ντομάτες, tr: domates | domatesli, ar: طماطم | بندورة | طماط | قوطة, he: עגבנייה | עגבניות | עגבניה | עגבניות מגי | מגי | עגבניות תמר | טומטו, hi: टमाटर | टोमैटो | टोमेटो, th: มะเขือเทศ, vi: cà chua, id: tomat, ms: tomato, zh: 番茄 | 西红柿 | 蕃茄 | 鲜茄 | 牛番茄 | 牛茄, ja: トマト | トマ, ko: 토마토 | 토모도로 }
 
 cherry tomato:
   is: tomato
@@ -276,7 +276,7 @@ canned tomato:
   usda: 170501
   per100g: { kcal: 32, protein: 1.6, carb: 7.3, fat: 0.3, fibre: 1.9, sugar: 4.4, sodium: 186 }
   serving: 80
-  names: { en: tinned tomato | crushed tomato | peeled tomato | passata | san marzano | san marzano tomato | tomato pulp, es: tomate triturado, fr: tomates concassées, it: pelati | passata | polpa di pomodoro, pt: tomate pelado | tomates pelados }
+  names: { en: tinned tomato | crushed tomato | peeled tomato | passata | san marzano | san marzano tomato | tomato pulp, es: tomate triturado, fr: tomates concassées, it: pelati | passata | polpa di pomodoro, pt: tomate pelado | tomates pelados, he: סן מרצאנו | עגבניות מרוסקות }
 
 tomato paste:
   is: tomato
@@ -305,14 +305,14 @@ bell pepper:
   usda: 170108
   per100g: { kcal: 26, protein: 1, carb: 6, fat: 0.3, fibre: 2.1, sugar: 4.2, sodium: 4 }
   serving: 50
-  names: { en: peppers | capsicum | sweet pepper | red pepper | green pepper | yellow pepper | mixed peppers | red bell pepper | green bell pepper | shimla mirch | jimmy nardello | nardello | corno di toro | lunchbox pepper | gypsy pepper | romano pepper | sweety drop | sweetie drop | biquinho | holy trinity | trinity | fajita veggies | fajita vegetables | fajita peppers | peperonata, es: pimiento | pimientos | morrón | pimiento morrón | pebrot | pebrots | pementos, fr: poivron, it: peperone | peperoni | cruschi | peperone crusco | papaccelle, de: paprika | paprikaschote, pt: pimentão | pimento | pimentos | pimenta biquinho, nl: paprika | puntpaprika, sv: paprika, pl: papryka, cs: paprika | kapie, ru: болгарский перец | сладкий перец | перец болгарский | перец сладкий, uk: болгарський перець | солодкий перець, bg: чушка | чушки | пиперки | камба, el: πιπεριά | πιπεριές, tr: biber | biberli | dolmalık biber | kapya | kapya biber | çarliston | çarli | kaliforniya biberi, ar: فلفل رومي | فليفلة | فلفل حلو | فلفل أخضر | فلفل ألوان, he: גמבה | פלפלים | שושקה, hi: शिमला मिर्च | कैप्सिकम | शिमला, th: พริกหวาน | พริกหยวก, vi: ớt chuông, id: paprika, ms: lada benggala, zh: 青椒 | 彩椒 | 甜椒 | 红椒 | 灯笼椒 | 圆椒, ja: ピーマン | パプリカ, ko: 피망 | 파프리카 }
+  names: { en: peppers | capsicum | sweet pepper | red pepper | green pepper | yellow pepper | mixed peppers | red bell pepper | green bell pepper | shimla mirch | jimmy nardello | nardello | corno di toro | lunchbox pepper | gypsy pepper | romano pepper | sweety drop | sweetie drop | biquinho | holy trinity | trinity | fajita veggies | fajita vegetables | fajita peppers | peperonata, es: pimiento | pimientos | morrón | pimiento morrón | pebrot | pebrots | pementos, fr: poivron, it: peperone | peperoni | cruschi | peperone crusco | papaccelle, de: paprika | paprikaschote, pt: pimentão | pimento | pimentos | pimenta biquinho, nl: paprika | puntpaprika, sv: paprika, pl: papryka, cs: paprika | kapie, ru: болгарский перец | сладкий перец | перец болгарский | перец сладкий, uk: болгарський перець | солодкий перець, bg: чушка | чушки | пиперки | камба, el: πιπεριά | πιπεριές, tr: biber | biberli | dolmalık biber | kapya | kapya biber | çarliston | çarli | kaliforniya biberi, ar: فلفل رومي | فليفلة | فلفل حلو | فلفل أخضر | فلفل ألوان, he: גמבה | פלפלים | שושקה | פלפל אדום | פלפל ירוק | פלפל צהוב | פלפל מתוק | פלפלונים | טינקרבל | פלפלי | פלפל שושקה, hi: शिमला मिर्च | कैप्सिकम | शिमला, th: พริกหวาน | พริกหยวก, vi: ớt chuông, id: paprika, ms: lada benggala, zh: 青椒 | 彩椒 | 甜椒 | 红椒 | 灯笼椒 | 圆椒, ja: ピーマン | パプリカ, ko: 피망 | 파프리카 }
 
 roasted red pepper:
   is: bell pepper
   usda: 168559
   per100g: { kcal: 23, protein: 1.1, carb: 5.1, fat: 0.3, fibre: 1.9, sugar: 2.7, sodium: 14 }
   serving: 40
-  names: { en: roasted pepper | piquillo | piquillo pepper | pimiento | pimento | peppadew, es: piquillo | pimientos del piquillo | pimientos asados | asadillo, bg: печени чушки | печен пипер, el: πιπεριά φλωρίνης | φλωρίνης, tr: közlenmiş biber, ru: капия, de: florinis }
+  names: { en: roasted pepper | piquillo | piquillo pepper | pimiento | pimento | peppadew, es: piquillo | pimientos del piquillo | pimientos asados | asadillo, bg: печени чушки | печен пипер, el: πιπεριά φλωρίνης | φλωρίνης, tr: közlenmiş biber, ru: капия, de: florinis, he: פלפל קלוי | פלפלים קלויים }
 
 padrón pepper:
   is: bell pepper
@@ -320,7 +320,7 @@ padrón pepper:
   nearest: true
   per100g: { kcal: 20, protein: 0.9, carb: 4.6, fat: 0.2, fibre: 1.7, sugar: 2.4, sodium: 3 }
   serving: 100
-  names: { en: shishito | shishito pepper | friggitelli | cubanelle | padrón, tr: sivri biber, zh: 杭椒, ja: ししとう | シシトウ | 万願寺 | 獅子唐, ko: 꽈리고추, es: pimientos de gernika | gernika }
+  names: { en: shishito | shishito pepper | friggitelli | cubanelle | padrón, tr: sivri biber, zh: 杭椒, ja: ししとう | シシトウ | 万願寺 | 獅子唐, ko: 꽈리고추, es: pimientos de gernika | gernika, he: פדרון | פלפלי פדרון }
 
 chili:
   is: vegetable
@@ -328,14 +328,14 @@ chili:
   per100g: { kcal: 40, protein: 1.9, carb: 8.8, fat: 0.4, fibre: 1.5, sugar: 5.3, sodium: 9 }
   role: seasoning
   serving: 6
-  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich | chilly | chiles | karam | milagai | lanka | aji | puya | mirasol, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça | dedo de moça, nl: chilipeper | spaanse peper | rode peper | lombok | lombokpeper | rawit | pepre, sv: chili, pl: chili | papryczka chili | chilli, cs: chilli | chilli paprička | papričky | paprička | feferony, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber, ar: فلفل حار | تشيلي, he: צ'ילי | פלפל חריף, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit | gendot | cabe gendot, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
+  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich | chilly | chiles | karam | milagai | lanka | aji | puya | mirasol, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça | dedo de moça, nl: chilipeper | spaanse peper | rode peper | lombok | lombokpeper | rawit | pepre, sv: chili, pl: chili | papryczka chili | chilli, cs: chilli | chilli paprička | papričky | paprička | feferony, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber, ar: فلفل حار | تشيلي, he: צ'ילי | פלפל חריף | צ'ילי אדום, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit | gendot | cabe gendot, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
 
 green chili:
   is: chili
   usda: 170497
   per100g: { kcal: 40, protein: 2, carb: 9.5, fat: 0.2, fibre: 1.5, sugar: 5.1, sodium: 7 }
   serving: 8
-  names: { en: green chilli | green chile | serrano pepper | serrano chili | hatch chile | anaheim pepper | hari mirch | serrano chile | serranos, es: chile verde | chile serrano, fr: piment vert, hi: हरी मिर्च, vi: ớt xanh, id: cabai hijau, ms: cili hijau, zh: 尖椒 | 青辣椒, ja: 青唐辛子 | 万願寺とうがらし, ko: 청양고추 | 풋고추 | 청양 | 땡초 | 오이고추 | 아삭고추 | 아삭이고추 | 꽈리 | 청량고추 | 땡고추 | 오이맛고추, he: שיפקה }
+  names: { en: green chilli | green chile | serrano pepper | serrano chili | hatch chile | anaheim pepper | hari mirch | serrano chile | serranos, es: chile verde | chile serrano, fr: piment vert, hi: हरी मिर्च, vi: ớt xanh, id: cabai hijau, ms: cili hijau, zh: 尖椒 | 青辣椒, ja: 青唐辛子 | 万願寺とうがらし, ko: 청양고추 | 풋고추 | 청양 | 땡초 | 오이고추 | 아삭고추 | 아삭이고추 | 꽈리 | 청량고추 | 땡고추 | 오이맛고추, he: שיפקה | פלפל ירוק חריף | צ'ילי ירוק }
 
 jalapeño:
   is: chili
@@ -365,7 +365,7 @@ eggplant:
   usda: 169229
   per100g: { kcal: 35, protein: 0.8, carb: 8.7, fat: 0.2, fibre: 2.5, sugar: 3.2, sodium: 1 }
   serving: 110
-  names: { en: aubergine | brinjal | egg plant | baingan | melanzane | nasu | talong | garden egg | vankaya | gutti vankaya | baigan | batinjan | kathirikai | kathrikai | makua | makuea | ma kua | qie zi | qiezi | begun | bengan, es: berenjena | albergínia, fr: aubergine, it: melanzana | melanzane, de: aubergine | auberginen | melanzani | eierfrucht, pt: berinjela | beringela | jiló, nl: aubergine | eierplant | antroewa, sv: aubergine | äggplanta | aubergin, pl: bakłażan, cs: lilek | lilku, ru: баклажан, uk: баклажан, bg: патладжан | син домат, el: μελιτζάνα | μελιτζάνες, tr: patlıcan | patlıcanlı | patlıcanı | söğürme, ar: باذنجان | بتنجان, he: חציל | חצילים, hi: बैंगन, th: มะเขือยาว | มะเขือ | มะเขือม่วง, vi: cà tím | cà, id: terong | terung, ms: terung, zh: 茄子 | 茄 | 矮瓜, ja: なす | ナス | 茄子 | 賀茂なす | 水なす | 長なす | 米なす, ko: 가지 }
+  names: { en: aubergine | brinjal | egg plant | baingan | melanzane | nasu | talong | garden egg | vankaya | gutti vankaya | baigan | batinjan | kathirikai | kathrikai | makua | makuea | ma kua | qie zi | qiezi | begun | bengan, es: berenjena | albergínia, fr: aubergine, it: melanzana | melanzane, de: aubergine | auberginen | melanzani | eierfrucht, pt: berinjela | beringela | jiló, nl: aubergine | eierplant | antroewa, sv: aubergine | äggplanta | aubergin, pl: bakłażan, cs: lilek | lilku, ru: баклажан, uk: баклажан, bg: патладжан | син домат, el: μελιτζάνα | μελιτζάνες, tr: patlıcan | patlıcanlı | patlıcanı | söğürme, ar: باذنجان | بتنجان, he: חציל | חצילים | מלנזנה | חצילונים | נאסו, hi: बैंगन, th: มะเขือยาว | มะเขือ | มะเขือม่วง, vi: cà tím | cà, id: terong | terung, ms: terung, zh: 茄子 | 茄 | 矮瓜, ja: なす | ナス | 茄子 | 賀茂なす | 水なす | 長なす | 米なす, ko: 가지 }
 
 thai eggplant:
   is: eggplant
@@ -386,14 +386,14 @@ squash blossom:
   usda: 169270
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 25
-  names: { en: zucchini flower | courgette flower | zucchini blossom | pumpkin flower, es: flor de calabaza, fr: fleur de courgette, el: κολοκυθοανθοί, tr: kabak çiçeği, vi: bông bí }
+  names: { en: zucchini flower | courgette flower | zucchini blossom | pumpkin flower, es: flor de calabaza, fr: fleur de courgette, el: κολοκυθοανθοί, tr: kabak çiçeği, vi: bông bí, he: פרחי קישוא | פרחי זוקיני }
 
 pumpkin:
   is: vegetable
   usda: 168449
   per100g: { kcal: 20, protein: 0.7, carb: 4.9, fat: 0.1, fibre: 1.1, sugar: 2.1, sodium: 1 }
   serving: 100
-  names: { en: kabocha | kaddu | calabaza | hokkaido pumpkin | pumpkin butter | buttercup squash | buttercup pumpkin | red kuri, es: calabaza | zapallo | auyama | ahuyama, fr: potiron | courge | citrouille | potimarron, it: zucca, de: kürbis | hokkaido, pt: abóbora | moranga | cabotiá | cabotchá | jerimum | quibebe, nl: pompoen, sv: pumpa | hokkaidopumpa, pl: dynia | dyniowy, cs: dýně | dýňový | hokaido, ru: тыква | тыквенный, uk: гарбуз | гарбузовий, bg: тиква, el: κολοκύθα, tr: bal kabağı | balkabağı, ar: يقطين | قرع, he: דלעת, hi: कद्दू, th: ฟักทอง, vi: bí đỏ | bí ngô | bí, id: labu | labu kuning, ms: labu | labu merah | labu manis, zh: 南瓜 | 金瓜, ja: かぼちゃ | カボチャ | 南瓜 | パンプキン, ko: 호박 | 단호박 | 늙은호박 }
+  names: { en: kabocha | kaddu | calabaza | hokkaido pumpkin | pumpkin butter | buttercup squash | buttercup pumpkin | red kuri, es: calabaza | zapallo | auyama | ahuyama, fr: potiron | courge | citrouille | potimarron, it: zucca, de: kürbis | hokkaido, pt: abóbora | moranga | cabotiá | cabotchá | jerimum | quibebe, nl: pompoen, sv: pumpa | hokkaidopumpa, pl: dynia | dyniowy, cs: dýně | dýňový | hokaido, ru: тыква | тыквенный, uk: гарбуз | гарбузовий, bg: тиква, el: κολοκύθα, tr: bal kabağı | balkabağı, ar: يقطين | قرع, he: דלעת | דלעת ערמונים | דלעת יפנית | קרע, hi: कद्दू, th: ฟักทอง, vi: bí đỏ | bí ngô | bí, id: labu | labu kuning, ms: labu | labu merah | labu manis, zh: 南瓜 | 金瓜, ja: かぼちゃ | カボチャ | 南瓜 | パンプキン, ko: 호박 | 단호박 | 늙은호박 }
 
 butternut squash:
   is: pumpkin
@@ -477,7 +477,7 @@ fried onion:
   tags: [seedOil]
   role: topping
   serving: 15
-  names: { en: crispy onion | frizzled onion | onion straws | onion strings | crispy fried onion | onion tanglers | tobacco onions | haystack onions | onion crisps | onion hay | onion frizzles | french fried onions | onion crunch | crunchy onions | shoestring onions | onion haystack, es: cebolla crujiente | cebolla frita | cebolla tostada | cebolla dorada, fr: oignons frits, it: cipolla croccante, de: röstzwiebeln | röstzwiebel, pt: cebola crispy, nl: gefrituurde uitjes | gebakken uitjes, sv: rostad lök, pl: prażona cebulka, ru: лук фри | хрустящий лук | зажарка, ja: フライドオニオン, ar: تقلية | بصل مقرمش | كشنة, bg: хрупкав лук, cs: smažená cibulka, uk: цибуля кранч | цибуля фрі | засмажка, tr: çıtır soğan, he: בצל קריספי, el: τραγανό κρεμμύδι }
+  names: { en: crispy onion | frizzled onion | onion straws | onion strings | crispy fried onion | onion tanglers | tobacco onions | haystack onions | onion crisps | onion hay | onion frizzles | french fried onions | onion crunch | crunchy onions | shoestring onions | onion haystack, es: cebolla crujiente | cebolla frita | cebolla tostada | cebolla dorada, fr: oignons frits, it: cipolla croccante, de: röstzwiebeln | röstzwiebel, pt: cebola crispy, nl: gefrituurde uitjes | gebakken uitjes, sv: rostad lök, pl: prażona cebulka, ru: лук фри | хрустящий лук | зажарка, ja: フライドオニオン, ar: تقلية | بصل مقرمش | كشنة, bg: хрупкав лук, cs: smažená cibulka, uk: цибуля кранч | цибуля фрі | засмажка, tr: çıtır soğan, he: בצל קריספי | בצל מטוגן | שבבי בצל, el: τραγανό κρεμμύδι }
 
 fried shallot:
   is: onion
@@ -496,7 +496,7 @@ leek:
   per100g: { kcal: 31, protein: 0.8, carb: 7.6, fat: 0.2, fibre: 1, sugar: 2.1, sodium: 10 }
   tags: [fodmap]
   serving: 50
-  names: { es: puerro | poro, fr: poireau, it: porro | porri, de: lauch | porree | lauchstange, pt: alho-poró | alho francês | poró, nl: prei, sv: purjolök | purjo, pl: por | pory | porowy, cs: pórek | pórkový | pór, ru: порей | лук-порей, uk: порей, bg: праз, el: πράσο, tr: pırasa, ar: كراث, he: כרישה | וכרישה, hi: लीक, th: กระเทียมต้น, vi: tỏi tây | boa rô, id: bawang prei, ms: bawang perai, zh: 韭葱, ja: ポロネギ | リーキ, ko: 리크 }
+  names: { es: puerro | poro, fr: poireau, it: porro | porri, de: lauch | porree | lauchstange, pt: alho-poró | alho francês | poró, nl: prei, sv: purjolök | purjo, pl: por | pory | porowy, cs: pórek | pórkový | pór, ru: порей | лук-порей, uk: порей, bg: праз, el: πράσο, tr: pırasa, ar: كراث, he: כרישה | וכרישה | כרישות | פראסה | לוף, hi: लीक, th: กระเทียมต้น, vi: tỏi tây | boa rô, id: bawang prei, ms: bawang perai, zh: 韭葱, ja: ポロネギ | リーキ, ko: 리크 }
 
 garlic:
   is: vegetable
@@ -505,7 +505,7 @@ garlic:
   tags: [fodmap]
   role: seasoning
   serving: 5
-  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun, es: ajo | ajos | ajillo, fr: ail | aillet | ail en chemise, it: aglio, de: knoblauch | knofi | knobi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový, ru: чеснок | чесночный, uk: часник | часниковий, bg: чесън | чеснов | чеснова паста, el: σκόρδο | σκορδάτο, tr: sarımsak | sarımsaklı, ar: ثوم | جارليك, he: שום, hi: लहसुन | गार्लिक | लहसुनी | लसूनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih | baput, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片 | 蒜多多, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
+  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun, es: ajo | ajos | ajillo, fr: ail | aillet | ail en chemise, it: aglio, de: knoblauch | knofi | knobi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový, ru: чеснок | чесночный, uk: часник | часниковий, bg: чесън | чеснов | чеснова паста, el: σκόρδο | σκορδάτο, tr: sarımsak | sarımsaklı, ar: ثوم | جارليك, he: שום | שום קונפי | שיני שום | שום שחור | אליו | גרליק, hi: लहसुन | गार्लिक | लहसुनी | लसूनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih | baput, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片 | 蒜多多, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
 
 garlic chives:
   is: vegetable
@@ -537,7 +537,7 @@ carrot:
   usda: 170393
   per100g: { kcal: 41, protein: 0.9, carb: 9.6, fat: 0.2, fibre: 2.8, sugar: 4.7, sodium: 69 }
   serving: 50
-  names: { en: baby carrot | heritage carrot | gajar | chantenay | thumbelina | nantes carrot | rainbow carrot, es: zanahoria, fr: carotte | crécy, it: carota | carote, de: karotte | karotten | möhre | möhren | rüebli | mohrrübe | rübli, pt: cenoura, nl: wortel | wortelen | worteltjes | peen | bospeen | winterpeen | waspeen | bospenen, sv: morot | morötter | morots, pl: marchew | marchewka, cs: mrkev | mrkvový | karotka | mrkví | mrkve | mrkvička, ru: морковь | морковный | морковка, uk: морква | морквяний, bg: морков | моркови, el: καρότο, tr: havuç | havuçlu, ar: جزر, he: גזר, hi: गाजर, th: แครอท, vi: cà rốt, id: wortel, ms: lobak merah, zh: 胡萝卜 | 红萝卜 | 甘笋, ja: にんじん | 人参 | ニンジン | キャロット, ko: 당근 }
+  names: { en: baby carrot | heritage carrot | gajar | chantenay | thumbelina | nantes carrot | rainbow carrot, es: zanahoria, fr: carotte | crécy, it: carota | carote, de: karotte | karotten | möhre | möhren | rüebli | mohrrübe | rübli, pt: cenoura, nl: wortel | wortelen | worteltjes | peen | bospeen | winterpeen | waspeen | bospenen, sv: morot | morötter | morots, pl: marchew | marchewka, cs: mrkev | mrkvový | karotka | mrkví | mrkve | mrkvička, ru: морковь | морковный | морковка, uk: морква | морквяний, bg: морков | моркови, el: καρότο, tr: havuç | havuçlu, ar: جزر, he: גזר | גזר גמדי, hi: गाजर, th: แครอท, vi: cà rốt, id: wortel, ms: lobak merah, zh: 胡萝卜 | 红萝卜 | 甘笋, ja: にんじん | 人参 | ニンジン | キャロット, ko: 당근 }
 
 celery:
   is: vegetable
@@ -545,7 +545,7 @@ celery:
   per100g: { kcal: 14, protein: 0.7, carb: 3, fat: 0.2, fibre: 1.6, sugar: 1.3, sodium: 80 }
   allergens: [celery]
   serving: 30
-  names: { en: celery sticks | celery stalk | chinese celery | celery leaf | celery hearts, es: apio, fr: céleri, it: sedano, de: sellerie | staudensellerie | stangensellerie | selleriestangen, pt: aipo | salsão, nl: selderij | bleekselderij | selder, sv: selleri | stjälkselleri, pl: seler | seler naciowy, cs: celer | řapíkatý celer | celerový, ru: сельдерей, uk: селера, bg: целина | селъри, el: σέλινο | σέλερι, tr: kereviz | kereviz sapı, ar: كرفس, he: סלרי, hi: सेलेरी | अजमोद, th: ขึ้นฉ่าย | คื่นช่าย | คึ่นช่าย | เซเลอรี่, vi: cần tây | cần tàu | cần | cần tỏi, id: seledri, ms: saderi | daun sup, zh: 芹菜 | 西芹 | 香芹 | 芹, ja: セロリ, ko: 셀러리 | 샐러리 }
+  names: { en: celery sticks | celery stalk | chinese celery | celery leaf | celery hearts, es: apio, fr: céleri, it: sedano, de: sellerie | staudensellerie | stangensellerie | selleriestangen, pt: aipo | salsão, nl: selderij | bleekselderij | selder, sv: selleri | stjälkselleri, pl: seler | seler naciowy, cs: celer | řapíkatý celer | celerový, ru: сельдерей, uk: селера, bg: целина | селъри, el: σέλινο | σέλερι, tr: kereviz | kereviz sapı, ar: كرفس, he: סלרי | כרפס, hi: सेलेरी | अजमोद, th: ขึ้นฉ่าย | คื่นช่าย | คึ่นช่าย | เซเลอรี่, vi: cần tây | cần tàu | cần | cần tỏi, id: seledri, ms: saderi | daun sup, zh: 芹菜 | 西芹 | 香芹 | 芹, ja: セロリ, ko: 셀러리 | 샐러리 }
 
 celeriac:
   is: celery
@@ -600,7 +600,7 @@ parsnip:
   usda: 170009
   per100g: { kcal: 71, protein: 1.3, carb: 17, fat: 0.3, fibre: 3.6, sugar: 4.8, sodium: 10 }
   tags: [starchy]
-  names: { en: parsley root, es: chirivía, fr: panais, it: pastinaca, de: pastinake | petersilienwurzel, nl: pastinaak, sv: palsternacka | persiljerot | rotpersilja, pl: pasternak, cs: pastinák, ru: пастернак, bg: пащърнак, pt: cherovia }
+  names: { en: parsley root, es: chirivía, fr: panais, it: pastinaca, de: pastinake | petersilienwurzel, nl: pastinaak, sv: palsternacka | persiljerot | rotpersilja, pl: pasternak, cs: pastinák, ru: пастернак, bg: пащърнак, pt: cherovia, he: גזר לבן | שורש פטרוזיליה }
 
 potato:
   is: vegetable
@@ -609,7 +609,7 @@ potato:
   tags: [starchy]
   role: starch
   serving: 170
-  names: { en: potatoes | new potato | baby potato | fingerling | russet | yukon gold | red potato | jersey royal | kipfler | tatties | aloo | alu | batata | patata | maris piper | king edward | yukon | peewee potato | idaho potato | kennebec | charlotte potato | red bliss | red skin | redskin potato | marble potato | creamer potato | ratte | pink fir | la ratte | butterball potato | german butterball | weiser potato | purple potato | carola | desiree | agria | cornish earlies | potatoe | tater | pommes | patate | tattie | salt potatoes | new pots | urulai, es: patata | patatas | papa | papas | cachelos | papines | papitas | papa cambray | papas cambray | papitas cambray | patates | patacas, fr: pomme de terre | pommes de terre | patate | grenailles | pommes grenaille | rattes | pdt | pommes amandines | pommes de terre amandine | vitelotte | roseval | bintje | agria | belle de fontenay | bonnotte, it: patata | patate | vitelotte | patata viola, de: kartoffel | kartoffeln | erdäpfel | erdapfel | drillinge | kartöffelchen | grumbeere | pellkartoffel | pellkartoffeln | herdäpfel | salzkartoffeln, pt: batata | batatas | batata inglesa, nl: aardappel | aardappelen | krieltjes | aardappeltjes | kriel | roseval | opperdoezer, sv: potatis | färskpotatis | mandelpotatis | amandinepotatis | amandine | delikatesspotatis | småpotatis | sparrispotatis | nypotatis | kulpotatis, pl: ziemniak | ziemniaki | ziemniaczany | kartofle | ziemniaczki | pyry | pyra | grule | talarki, cs: brambor | brambory | bramborový | grenaille | grenaile | zemiaky | zemiakový, ru: картофель | картошка | картофельный | бульба | картошечка, uk: картопля | картопляний, bg: картоф | картофи | картофен | картофки, el: πατάτα | πατάτες, tr: patates | patatesli, ar: بطاطس | بطاطا, he: תפוח אדמה | תפוחי אדמה | תפו"א | תפוא | תפודים, hi: आलू | पोटैटो | पोटेटो | बटाटा, th: มันฝรั่ง, vi: khoai tây, id: kentang, ms: kentang | ubi kentang, zh: 土豆 | 马铃薯 | 薯仔 | 洋芋 | 薯 | 山药蛋, ja: じゃがいも | ジャガイモ | ポテト | じゃが | 馬鈴薯 | 男爵 | 新じゃが | こふきいも | 粉ふきいも, ko: 감자 | 포테이토 | 알감자 | 햇감자 | 조림감자 }
+  names: { en: potatoes | new potato | baby potato | fingerling | russet | yukon gold | red potato | jersey royal | kipfler | tatties | aloo | alu | batata | patata | maris piper | king edward | yukon | peewee potato | idaho potato | kennebec | charlotte potato | red bliss | red skin | redskin potato | marble potato | creamer potato | ratte | pink fir | la ratte | butterball potato | german butterball | weiser potato | purple potato | carola | desiree | agria | cornish earlies | potatoe | tater | pommes | patate | tattie | salt potatoes | new pots | urulai, es: patata | patatas | papa | papas | cachelos | papines | papitas | papa cambray | papas cambray | papitas cambray | patates | patacas, fr: pomme de terre | pommes de terre | patate | grenailles | pommes grenaille | rattes | pdt | pommes amandines | pommes de terre amandine | vitelotte | roseval | bintje | agria | belle de fontenay | bonnotte, it: patata | patate | vitelotte | patata viola, de: kartoffel | kartoffeln | erdäpfel | erdapfel | drillinge | kartöffelchen | grumbeere | pellkartoffel | pellkartoffeln | herdäpfel | salzkartoffeln, pt: batata | batatas | batata inglesa, nl: aardappel | aardappelen | krieltjes | aardappeltjes | kriel | roseval | opperdoezer, sv: potatis | färskpotatis | mandelpotatis | amandinepotatis | amandine | delikatesspotatis | småpotatis | sparrispotatis | nypotatis | kulpotatis, pl: ziemniak | ziemniaki | ziemniaczany | kartofle | ziemniaczki | pyry | pyra | grule | talarki, cs: brambor | brambory | bramborový | grenaille | grenaile | zemiaky | zemiakový, ru: картофель | картошка | картофельный | бульба | картошечка, uk: картопля | картопляний, bg: картоф | картофи | картофен | картофки, el: πατάτα | πατάτες, tr: patates | patatesli, ar: بطاطس | بطاطا, he: תפוח אדמה | תפוחי אדמה | תפו"א | תפוא | תפודים | ראטה | תפו"ד | תפוחי אדמה בייבי | פוטטו, hi: आलू | पोटैटो | पोटेटो | बटाटा, th: มันฝรั่ง, vi: khoai tây, id: kentang, ms: kentang | ubi kentang, zh: 土豆 | 马铃薯 | 薯仔 | 洋芋 | 薯 | 山药蛋, ja: じゃがいも | ジャガイモ | ポテト | じゃが | 馬鈴薯 | 男爵 | 新じゃが | こふきいも | 粉ふきいも, ko: 감자 | 포테이토 | 알감자 | 햇감자 | 조림감자 }
 
 sweet potato:
   is: vegetable
@@ -663,7 +663,7 @@ cassava:
   tags: [starchy]
   role: starch
   serving: 140
-  names: { en: yuca | manioc | yucca | mogo | mandioca, es: yuca | mandioca, fr: manioc, de: maniok, pt: mandioca | aipim | macaxeira | massa de mandioca | massa de aipim | massa de macaxeira, nl: cassave | casave, th: มันสำปะหลัง | มันเชื่อม, vi: khoai mì | sắn, id: singkong | ketela | tape | tapai | peuyeum, ms: ubi kayu, zh: 木薯, ja: キャッサバ }
+  names: { en: yuca | manioc | yucca | mogo | mandioca, es: yuca | mandioca, fr: manioc, de: maniok, pt: mandioca | aipim | macaxeira | massa de mandioca | massa de aipim | massa de macaxeira, nl: cassave | casave, th: มันสำปะหลัง | มันเชื่อม, vi: khoai mì | sắn, id: singkong | ketela | tape | tapai | peuyeum, ms: ubi kayu, zh: 木薯, ja: キャッサバ, he: קסאווה | יוקה }
 
 plantain:
   is: vegetable
@@ -707,7 +707,7 @@ lotus root:
   usda: 168430
   per100g: { kcal: 66, protein: 1.6, carb: 16, fat: 0.1, fibre: 3.1, sugar: 0.5, sodium: 45 }
   serving: 70
-  names: { en: renkon | lotus stem | lotus chips | lotus crisps, de: lotuswurzel, hi: कमल ककड़ी | नदरू, th: รากบัว, vi: củ sen | ngó sen, zh: 莲藕 | 藕 | 藕片, ja: れんこん | レンコン | 蓮根, ko: 연근 }
+  names: { en: renkon | lotus stem | lotus chips | lotus crisps, de: lotuswurzel, hi: कमल ककड़ी | नदरू, th: รากบัว, vi: củ sen | ngó sen, zh: 莲藕 | 藕 | 藕片, ja: れんこん | レンコン | 蓮根, ko: 연근, he: שורש לוטוס }
 
 water chestnut:
   is: vegetable
@@ -721,7 +721,7 @@ bamboo shoots:
   usda: 169212
   per100g: { kcal: 19, protein: 1.7, carb: 3.2, fat: 0.4, fibre: 1.4, sugar: 1.9, sodium: 7 }
   serving: 40
-  names: { en: bamboo | takenoko, es: bambú | brotes de bambú, fr: pousses de bambou | bambou, it: bambù | germogli di bambù, de: bambus | bambussprossen, pt: broto de bambu | bambu, nl: bamboe | bamboescheuten, sv: bambuskott, pl: bambus | pędy bambusa, cs: bambus | bambusové výhonky, ru: бамбук | побеги бамбука, uk: бамбук, bg: бамбук, el: μπαμπού, tr: bambu filizi, ar: براعم الخيزران, he: במבוק, hi: बांस की कोंपल, th: หน่อไม้, vi: măng | măng tươi | măng khô | măng trúc | măng le | măng nứa, id: rebung, ms: rebung, zh: 竹笋 | 笋 | 冬笋 | 春笋 | 笋干 | 玉兰片 | 方竹笋 | 手剥笋 | 烟笋 | 笋尖 | 罗汉笋 | 雷笋 | 脆笋, ja: たけのこ | 筍 | タケノコ | 竹の子, ko: 죽순 }
+  names: { en: bamboo | takenoko, es: bambú | brotes de bambú, fr: pousses de bambou | bambou, it: bambù | germogli di bambù, de: bambus | bambussprossen, pt: broto de bambu | bambu, nl: bamboe | bamboescheuten, sv: bambuskott, pl: bambus | pędy bambusa, cs: bambus | bambusové výhonky, ru: бамбук | побеги бамбука, uk: бамбук, bg: бамбук, el: μπαμπού, tr: bambu filizi, ar: براعم الخيزران, he: במבוק | נצרי במבוק, hi: बांस की कोंपल, th: หน่อไม้, vi: măng | măng tươi | măng khô | măng trúc | măng le | măng nứa, id: rebung, ms: rebung, zh: 竹笋 | 笋 | 冬笋 | 春笋 | 笋干 | 玉兰片 | 方竹笋 | 手剥笋 | 烟笋 | 笋尖 | 罗汉笋 | 雷笋 | 脆笋, ja: たけのこ | 筍 | タケノコ | 竹の子, ko: 죽순 }
 
 bean sprouts:
   is: vegetable
@@ -737,7 +737,7 @@ sprouts:
   per100g: { kcal: 23, protein: 4, carb: 2.1, fat: 0.7, fibre: 1.9, sugar: 0.2, sodium: 6 }
   role: topping
   serving: 12
-  names: { en: alfalfa | alfalfa sprouts | microgreens | micro greens | micro herbs | radish sprouts | kaiware | shoots | wheatgrass | micros | micro cress | micro salad | sunflower shoots | sunflower sprouts | mustard cress | micro basil, es: brotes | germinados | germen de alfalfa, fr: pousses | graines germées | luzerne, it: germogli, de: sprossen | keimlinge | keime, pt: brotos | rebentos | alfafa, nl: kiemen, sv: groddar | skott, pl: kiełki | mikrozioła | mikroliście, cs: klíčky | výhonky, ru: ростки | микрозелень | проростки, uk: мікрогрін | паростки | мікрозелень, bg: кълнове | микрорастения, el: φύτρες, tr: filiz, ar: براعم, he: נבטים, hi: अंकुरित, th: ต้นอ่อน | ต้นอ่อนทานตะวัน | ยอดทานตะวัน, vi: rau mầm, id: tunas muda, ms: tunas muda, zh: 苜蓿芽, ja: かいわれ | スプラウト | 貝割れ, ko: 새싹 | 무순 }
+  names: { en: alfalfa | alfalfa sprouts | microgreens | micro greens | micro herbs | radish sprouts | kaiware | shoots | wheatgrass | micros | micro cress | micro salad | sunflower shoots | sunflower sprouts | mustard cress | micro basil, es: brotes | germinados | germen de alfalfa, fr: pousses | graines germées | luzerne, it: germogli, de: sprossen | keimlinge | keime, pt: brotos | rebentos | alfafa, nl: kiemen, sv: groddar | skott, pl: kiełki | mikrozioła | mikroliście, cs: klíčky | výhonky, ru: ростки | микрозелень | проростки, uk: мікрогрін | паростки | мікрозелень, bg: кълнове | микрорастения, el: φύτρες, tr: filiz, ar: براعم, he: נבטים | נבטי חמניה | אלפלפא | נבטוטים, hi: अंकुरित, th: ต้นอ่อน | ต้นอ่อนทานตะวัน | ยอดทานตะวัน, vi: rau mầm, id: tunas muda, ms: tunas muda, zh: 苜蓿芽, ja: かいわれ | スプラウト | 貝割れ, ko: 새싹 | 무순 }
 
 pea shoots:
   is: vegetable
@@ -746,7 +746,7 @@ pea shoots:
   per100g: { kcal: 11, protein: 2.3, carb: 1.3, fat: 0.1, fibre: 0.5, sugar: 0.2, sodium: 41 }
   tags: [legume]
   serving: 40
-  names: { en: pea tendrils | pea sprouts | pea tips | dou miao | snow pea leaves, sv: ärtskott, zh: 豆苗 | 豌豆尖 | 豌豆苗, ja: 豆苗, th: โต้วเหมี่ยว }
+  names: { en: pea tendrils | pea sprouts | pea tips | dou miao | snow pea leaves, sv: ärtskott, zh: 豆苗 | 豌豆尖 | 豌豆苗, ja: 豆苗, th: โต้วเหมี่ยว, he: נבטי אפונה }
 
 asparagus:
   is: vegetable
@@ -761,7 +761,7 @@ artichoke:
   per100g: { kcal: 53, protein: 2.9, carb: 12, fat: 0.3, fibre: 5.7, sugar: 1, sodium: 60 }
   tags: [fodmap]
   serving: 60
-  names: { en: artichoke hearts | globe artichoke | carciofi, es: alcachofa | alcaucil | carxofa | carxofes, fr: artichaut | artichaut poivrade, it: carciofo | carciofi | carciofini, de: artischocke | artischocken, pt: alcachofra, nl: artisjok, sv: kronärtskocka | kronärtskocks, pl: karczoch, cs: artyčok, ru: артишок, uk: артишок, bg: артишок, el: αγκινάρα, tr: enginar, ar: خرشوف | أرضي شوكي, he: ארטישוק, hi: आर्टिचोक, th: อาร์ติโชค, vi: atisô | atiso, id: articok, ms: articok, zh: 洋蓟 | 朝鲜蓟, ja: アーティチョーク, ko: 아티초크 }
+  names: { en: artichoke hearts | globe artichoke | carciofi, es: alcachofa | alcaucil | carxofa | carxofes, fr: artichaut | artichaut poivrade, it: carciofo | carciofi | carciofini, de: artischocke | artischocken, pt: alcachofra, nl: artisjok, sv: kronärtskocka | kronärtskocks, pl: karczoch, cs: artyčok, ru: артишок, uk: артишок, bg: артишок, el: αγκινάρα, tr: enginar, ar: خرشوف | أرضي شوكي, he: ארטישוק | חרשוף | לבבות ארטישוק | תחתיות ארטישוק | קרצ'ופי, hi: आर्टिचोक, th: อาร์ติโชค, vi: atisô | atiso, id: articok, ms: articok, zh: 洋蓟 | 朝鲜蓟, ja: アーティチョーク, ko: 아티초크 }
 
 cardoon:
   is: vegetable
@@ -795,7 +795,7 @@ long bean:
   usda: 169223
   per100g: { kcal: 47, protein: 2.5, carb: 9.2, fat: 0.1, fibre: 0, sugar: 0, sodium: 4 }
   serving: 60
-  names: { en: yardlong bean | snake bean | sitaw | winged bean, nl: kousenband | kouseband, th: ถั่วฝักยาว | ถั่วพู | ถั่วพลู, vi: đậu đũa | đậu rồng, id: kacang panjang | kecipir, ms: kacang panjang | kacang botol, zh: 豇豆 | 长豆 | 四角豆 | 龙豆 | 长豆角, el: αμπελοφάσουλο }
+  names: { en: yardlong bean | snake bean | sitaw | winged bean, nl: kousenband | kouseband, th: ถั่วฝักยาว | ถั่วพู | ถั่วพลู, vi: đậu đũa | đậu rồng, id: kacang panjang | kecipir, ms: kacang panjang | kacang botol, zh: 豇豆 | 长豆 | 四角豆 | 龙豆 | 长豆角, el: αμπελοφάσουλο, he: שעועית תאילנדית | לוביה תאילנדית }
 
 pea:
   is: vegetable
@@ -803,14 +803,14 @@ pea:
   per100g: { kcal: 84, protein: 5.4, carb: 15.6, fat: 0.2, fibre: 5.5, sugar: 5.9, sodium: 3 }
   tags: [legume, fodmap]
   serving: 60
-  names: { en: green pea | garden pea | petit pois | petits pois | sweet pea | english pea | matar | mutter | mattar, es: guisantes | arvejas | chícharos | alverja | alverjas | alverjitas, fr: petits pois | pois | clamart, it: piselli | pisellini, de: erbse | erbsen, pt: ervilha, nl: erwten | doperwten | erwtjes, sv: ärtor | ärter | gröna ärtor, pl: groszek | groszkiem, cs: hrášek | hráškový, ru: горошек | горох | горошком, uk: горошок | горох, bg: грах, el: αρακάς | μπιζέλια, tr: bezelye, ar: بازلاء | بسلة | بازيلا, he: אפונה, hi: मटर | ग्रीन पीस, th: ถั่วลันเตา, vi: đậu hà lan, id: kacang polong | ercis, ms: kacang pis | kacang pea, zh: 豌豆 | 青豆, ja: グリーンピース | えんどう豆, ko: 완두콩 | 완두 }
+  names: { en: green pea | garden pea | petit pois | petits pois | sweet pea | english pea | matar | mutter | mattar, es: guisantes | arvejas | chícharos | alverja | alverjas | alverjitas, fr: petits pois | pois | clamart, it: piselli | pisellini, de: erbse | erbsen, pt: ervilha, nl: erwten | doperwten | erwtjes, sv: ärtor | ärter | gröna ärtor, pl: groszek | groszkiem, cs: hrášek | hráškový, ru: горошек | горох | горошком, uk: горошок | горох, bg: грах, el: αρακάς | μπιζέλια, tr: bezelye, ar: بازلاء | بسلة | بازيلا, he: אפונה | אפונת גינה, hi: मटर | ग्रीन पीस, th: ถั่วลันเตา, vi: đậu hà lan, id: kacang polong | ercis, ms: kacang pis | kacang pea, zh: 豌豆 | 青豆, ja: グリーンピース | えんどう豆, ko: 완두콩 | 완두 }
 
 snow pea:
   is: pea
   usda: 170010
   per100g: { kcal: 42, protein: 2.8, carb: 7.6, fat: 0.2, fibre: 2.6, sugar: 4, sodium: 4 }
   serving: 50
-  names: { en: mangetout | mange tout | sugar snap | snap pea | sugar snap pea | pea pod | peapod, es: tirabeques, fr: pois gourmands, it: taccole, de: zuckerschoten | kaiserschoten | zuckererbsen | kefen, pt: ervilha torta, nl: peultjes, sv: sockerärtor, pl: groszek cukrowy, cs: cukrový hrášek, ru: стручковый горох, uk: стручковий горох, bg: захарен грах, el: γλυκομπίζελα, tr: sultani bezelye, ar: بازلاء الثلج, he: אפונת שלג, hi: स्नो पीज़, th: ถั่วหวาน, vi: đậu tuyết, id: kapri | kacang kapri, ms: kacang salji, zh: 荷兰豆 | 甜豆 | 蜜豆, ja: 絹さや | スナップエンドウ, ko: 스노우피 }
+  names: { en: mangetout | mange tout | sugar snap | snap pea | sugar snap pea | pea pod | peapod, es: tirabeques, fr: pois gourmands, it: taccole, de: zuckerschoten | kaiserschoten | zuckererbsen | kefen, pt: ervilha torta, nl: peultjes, sv: sockerärtor, pl: groszek cukrowy, cs: cukrový hrášek, ru: стручковый горох, uk: стручковий горох, bg: захарен грах, el: γλυκομπίζελα, tr: sultani bezelye, ar: بازلاء الثلج, he: אפונת שלג | אפונה סינית, hi: स्नो पीज़, th: ถั่วหวาน, vi: đậu tuyết, id: kapri | kacang kapri, ms: kacang salji, zh: 荷兰豆 | 甜豆 | 蜜豆, ja: 絹さや | スナップエンドウ, ko: 스노우피 }
 
 corn:
   is: vegetable
@@ -826,7 +826,7 @@ baby corn:
   nearest: true
   per100g: { kcal: 28, protein: 2.5, carb: 4.6, fat: 0.6, fibre: 2.4, sugar: 0, sodium: 426 }
   serving: 40
-  names: { en: babycorn | young corn, de: babymais, hi: बेबी कॉर्न | बेबीकॉर्न, th: ข้าวโพดอ่อน, vi: bắp non, id: jagung muda | putren, zh: 玉米笋, ja: ヤングコーン, sv: minimajs, nl: minimais }
+  names: { en: babycorn | young corn, de: babymais, hi: बेबी कॉर्न | बेबीकॉर्न, th: ข้าวโพดอ่อน, vi: bắp non, id: jagung muda | putren, zh: 玉米笋, ja: ヤングコーン, sv: minimajs, nl: minimais, he: תירס גמדי | בייבי תירס }
 
 avocado:
   is: vegetable
@@ -842,7 +842,7 @@ olive:
   per100g: { kcal: 116, protein: 0.8, carb: 6, fat: 10.9, fibre: 1.6, sugar: 0, sodium: 735 }
   role: topping
   serving: 25
-  names: { en: black olive | green olive | kalamata | kalamata olive | castelvetrano | nocellara | taggiasca | gordal | cerignola | picholine | nicoise olive | gaeta | arbequina | botija | manzanilla olive | halkidiki | lucques | leccino | queen olive | alfonso olive | beldi, es: aceituna | aceitunas | olivas, fr: olive, it: oliva | olive | taggiasche | caiazzane, de: olive | oliven, pt: azeitona, nl: olijf | olijven, sv: oliv | oliver, pl: oliwki | oliwka, cs: oliva | olivy, ru: оливки | маслины, uk: оливки | маслини, bg: маслина | маслини, el: ελιά | ελιές, tr: zeytin | zeytinli, ar: زيتون, he: זית | זיתים, hi: जैतून | ऑलिव, th: มะกอก, vi: ô liu | oliu, id: zaitun, ms: zaitun, zh: 橄榄 | 黑橄榄, ja: オリーブ, ko: 올리브 }
+  names: { en: black olive | green olive | kalamata | kalamata olive | castelvetrano | nocellara | taggiasca | gordal | cerignola | picholine | nicoise olive | gaeta | arbequina | botija | manzanilla olive | halkidiki | lucques | leccino | queen olive | alfonso olive | beldi, es: aceituna | aceitunas | olivas, fr: olive, it: oliva | olive | taggiasche | caiazzane, de: olive | oliven, pt: azeitona, nl: olijf | olijven, sv: oliv | oliver, pl: oliwki | oliwka, cs: oliva | olivy, ru: оливки | маслины, uk: оливки | маслини, bg: маслина | маслини, el: ελιά | ελιές, tr: zeytin | zeytinli, ar: زيتون, he: זית | זיתים | זיתי קלמטה | טאסוס | זיתים סורים, hi: जैतून | ऑलिव, th: มะกอก, vi: ô liu | oliu, id: zaitun, ms: zaitun, zh: 橄榄 | 黑橄榄, ja: オリーブ, ko: 올리브 }
 
 caper:
   is: vegetable
@@ -865,7 +865,7 @@ green papaya:
   per100g: { kcal: 43, protein: 0.5, carb: 10.8, fat: 0.3, fibre: 1.7, sugar: 7.8, sodium: 8 }
   role: vegetable
   serving: 120
-  names: { en: raw papaya | unripe papaya, fr: papaye verte, th: มะละกอดิบ, vi: đu đủ xanh, id: pepaya muda, zh: 青木瓜, ja: 青パパイヤ }
+  names: { en: raw papaya | unripe papaya, fr: papaye verte, th: มะละกอดิบ, vi: đu đủ xanh, id: pepaya muda, zh: 青木瓜, ja: 青パパイヤ, he: פפאיה ירוקה }
 
 banana blossom:
   is: vegetable
@@ -910,7 +910,7 @@ samphire:
   nearest: true
   per100g: { kcal: 22, protein: 2.4, carb: 4.1, fat: 0.2, fibre: 2, sugar: 1.3, sodium: 240 }
   serving: 25
-  names: { en: sea beans | sea asparagus | salicornia | agretti | oyster leaf, fr: salicorne, de: queller, nl: zeekraal | lamsoor | zeebanaan, el: κρίταμο | αρμυρίκια | αλμύρα, tr: deniz börülcesi | deniz börülce, it: asparagi di mare, sv: glasört }
+  names: { en: sea beans | sea asparagus | salicornia | agretti | oyster leaf, fr: salicorne, de: queller, nl: zeekraal | lamsoor | zeebanaan, el: κρίταμο | αρμυρίκια | αλμύρα, tr: deniz börülcesi | deniz börülce, it: asparagi di mare, sv: glasört, he: סליקורניה }
 
 rhubarb:
   is: vegetable
@@ -918,14 +918,14 @@ rhubarb:
   per100g: { kcal: 21, protein: 0.9, carb: 4.5, fat: 0.2, fibre: 1.8, sugar: 1.1, sodium: 4 }
   role: fruit
   serving: 60
-  names: { es: ruibarbo, fr: rhubarbe, it: rabarbaro, de: rhabarber, nl: rabarber, sv: rabarber, pl: rabarbar, cs: rebarbora, ru: ревень, uk: ревінь, bg: ревен, el: ραβέντι, tr: ravent, he: ריבס, pt: ruibarbo }
+  names: { es: ruibarbo, fr: rhubarbe, it: rabarbaro, de: rhabarber, nl: rabarber, sv: rabarber, pl: rabarbar, cs: rebarbora, ru: ревень, uk: ревінь, bg: ревен, el: ραβέντι, tr: ravent, pt: ruibarbo, he: רוברב }
 
 seaweed:
   is: vegetable
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 20
-  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | codium, es: alga | algas | lechuga de mar | kaiso | yuyo, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger | söl, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ | おきゅうと, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 | 해조류 | 매생잇 }
+  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | codium, es: alga | algas | lechuga de mar | kaiso | yuyo, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger | söl, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה | אצות ים, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ | おきゅうと, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 | 해조류 | 매생잇 }
 
 nori:
   is: seaweed
@@ -947,7 +947,7 @@ kombu:
   usda: 168457
   per100g: { kcal: 43, protein: 1.7, carb: 9.6, fat: 0.6, fibre: 1.3, sugar: 0.6, sodium: 233 }
   serving: 15
-  names: { en: kelp | konbu | dasima, ru: комбу | ламинария, zh: 海带 | 昆布 | 海带结, ja: 昆布 | こんぶ, ko: 다시마 }
+  names: { en: kelp | konbu | dasima, ru: комбу | ламинария, zh: 海带 | 昆布 | 海带结, ja: 昆布 | こんぶ, ko: 다시마, he: קומבו }
 
 spirulina:
   is: seaweed
@@ -955,7 +955,7 @@ spirulina:
   per100g: { kcal: 290, protein: 57.5, carb: 23.9, fat: 7.7, fibre: 3.6, sugar: 3.1, sodium: 1048 }
   role: seasoning
   serving: 3
-  names: { en: chlorella | blue spirulina }
+  names: { en: chlorella | blue spirulina, he: ספירולינה }
 
 pickle:
   is: cucumber
@@ -964,7 +964,7 @@ pickle:
   sometimes: [mustard]
   role: topping
   serving: 25
-  names: { en: gherkin | dill pickle | cornichon | pickled cucumber | pickle chips | pickle spear | bread and butter pickles | half sour | half sours | full sour | kosher dill | dills | wally | b&b pickles | bread n butter pickles | pickle slices | gherkins | quick pickles, es: pepinillo | pepinillos, fr: cornichon, it: cetriolini, de: gewürzgurke | essiggurke | saure gurke | salzgurke, pt: picles | pepino em conserva, nl: augurk | augurken | zure bom, sv: saltgurka | inlagd gurka | ättiksgurka | pressgurka | smörgåsgurka | cornichoner | bostongurka, pl: ogórek kiszony | ogórek konserwowy | korniszon, cs: kyselá okurka | sterilovaná okurka, ru: солёный огурец | маринованные огурцы | корнишоны | солёные огурцы, uk: солоний огірок | мариновані огірки | корнішони, bg: кисели краставички | корнишони, el: αγγουράκι τουρσί | πίκλα, tr: kornişon | salatalık turşusu, ar: خيار مخلل, he: מלפפון חמוץ | קורנישונים, hi: खीरे का अचार, th: แตงกวาดอง, vi: dưa chuột muối, id: acar timun, ms: jeruk timun, zh: 酸黄瓜, ja: ピクルス, ko: 피클 | 오이피클 }
+  names: { en: gherkin | dill pickle | cornichon | pickled cucumber | pickle chips | pickle spear | bread and butter pickles | half sour | half sours | full sour | kosher dill | dills | wally | b&b pickles | bread n butter pickles | pickle slices | gherkins | quick pickles, es: pepinillo | pepinillos, fr: cornichon, it: cetriolini, de: gewürzgurke | essiggurke | saure gurke | salzgurke, pt: picles | pepino em conserva, nl: augurk | augurken | zure bom, sv: saltgurka | inlagd gurka | ättiksgurka | pressgurka | smörgåsgurka | cornichoner | bostongurka, pl: ogórek kiszony | ogórek konserwowy | korniszon, cs: kyselá okurka | sterilovaná okurka, ru: солёный огурец | маринованные огурцы | корнишоны | солёные огурцы, uk: солоний огірок | мариновані огірки | корнішони, bg: кисели краставички | корнишони, el: αγγουράκι τουρσί | πίκλα, tr: kornişon | salatalık turşusu, ar: خيار مخلل, he: מלפפון חמוץ | קורנישונים | פיקלס | מלפפון כבוש, hi: खीरे का अचार, th: แตงกวาดอง, vi: dưa chuột muối, id: acar timun, ms: jeruk timun, zh: 酸黄瓜, ja: ピクルス, ko: 피클 | 오이피클 }
 
 pickled vegetables:
   is: vegetable
@@ -973,7 +973,7 @@ pickled vegetables:
   sometimes: [mustard, sulphites]
   role: topping
   serving: 35
-  names: { en: mixed pickles | giardiniera | torshi | tursu | pickled veg | pickled turnip | pickled carrot | pickled cabbage | escabeche vegetables, es: encurtidos, fr: légumes marinés, it: sottaceti | giardiniera | condiriso, de: eingelegtes gemüse, pt: legumes em conserva, nl: tafelzuur | zuurgoed, sv: picklade grönsaker, pl: kiszonki | pikle, cs: nakládaná zelenina, ru: соленья | разносолы, uk: соління, bg: туршия, el: τουρσί, tr: turşu, ar: مخلل | مخللات | طرشي | كبيس, he: חמוצים, hi: सिरके वाली सब्ज़ी, th: ผักดอง, vi: dưa góp | dưa món | cà muối | dưa muối | dưa | dưa giá | sung muối | nhút, id: acar sayur, ms: jeruk, zh: 泡菜 | 咸菜 | 腌菜 | 酱菜 | 酱瓜 | 藠头, ja: 野菜のピクルス, ko: 절임채소 | 오복지 | 짠지 | 후쿠진즈케 }
+  names: { en: mixed pickles | giardiniera | torshi | tursu | pickled veg | pickled turnip | pickled carrot | pickled cabbage | escabeche vegetables, es: encurtidos, fr: légumes marinés, it: sottaceti | giardiniera | condiriso, de: eingelegtes gemüse, pt: legumes em conserva, nl: tafelzuur | zuurgoed, sv: picklade grönsaker, pl: kiszonki | pikle, cs: nakládaná zelenina, ru: соленья | разносолы, uk: соління, bg: туршия, el: τουρσί, tr: turşu, ar: مخلل | مخللات | طرشي | كبيس, he: חמוצים | טורשי | מוחמצים | כבושים, hi: सिरके वाली सब्ज़ी, th: ผักดอง, vi: dưa góp | dưa món | cà muối | dưa muối | dưa | dưa giá | sung muối | nhút, id: acar sayur, ms: jeruk, zh: 泡菜 | 咸菜 | 腌菜 | 酱菜 | 酱瓜 | 藠头, ja: 野菜のピクルス, ko: 절임채소 | 오복지 | 짠지 | 후쿠진즈케 }
 
 pickled onion:
   is: onion
@@ -983,7 +983,7 @@ pickled onion:
   sometimes: [sulphites]
   role: topping
   serving: 20
-  names: { en: pickled red onion | pink onion | cocktail onion | pickled shallot | rakkyo, es: cebolla encurtida, de: silberzwiebeln | perlzwiebel, nl: zilveruitjes, vi: củ kiệu | kiệu | hành muối | dưa hành, ja: らっきょう | 島らっきょう | らっきょ, ko: 락교, sv: pärllök | syltlök }
+  names: { en: pickled red onion | pink onion | cocktail onion | pickled shallot | rakkyo, es: cebolla encurtida, de: silberzwiebeln | perlzwiebel, nl: zilveruitjes, vi: củ kiệu | kiệu | hành muối | dưa hành, ja: らっきょう | 島らっきょう | らっきょ, ko: 락교, sv: pärllök | syltlök, he: בצל כבוש | בצל מוחמץ }
 
 pickled ginger:
   is: ginger
@@ -991,7 +991,7 @@ pickled ginger:
   per100g: { kcal: 20, protein: 0.3, carb: 4.8, fat: 0.1, fibre: 2.6, sugar: 0, sodium: 906 }
   role: topping
   serving: 10
-  names: { en: gari | beni shoga | sushi ginger | red ginger, ru: маринованный имбирь | гари | имбирь гари, ja: ガリ | 紅生姜 | 紅しょうが, ko: 초생강, vi: gừng hồng | gừng đỏ, zh: 子萝 | 紫萝 }
+  names: { en: gari | beni shoga | sushi ginger | red ginger, ru: маринованный имбирь | гари | имбирь гари, ja: ガリ | 紅生姜 | 紅しょうが, ko: 초생강, vi: gừng hồng | gừng đỏ, zh: 子萝 | 紫萝, he: ג'ינג'ר כבוש | גארי }
 
 pickled radish:
   is: radish

@@ -11,7 +11,7 @@ honey garlic sauce:
   defining: honey 45, garlic 9
   usual: soy sauce 24, water 18, cornstarch 2
   occasional: butter, sesame
-  names: { en: honey garlic glaze }
+  names: { en: honey garlic glaze, he: רוטב דבש ושום }
 sesame ginger dressing:
   role: sauce
   serving: 30
@@ -105,7 +105,7 @@ stir-fry sauce:
   defining: soy sauce 35
   usual: oyster sauce 20, sugar 8, shaoxing wine 8, cornstarch 5, sesame oil 3, water 30
   occasional: chicken stock
-  names: { en: wok sauce | chinese brown sauce, de: woksauce, nl: woksaus, pt: molho oriental | molho chinês | tempero chinês, cs: po mongolsku | po čínsku | po kantonsku | po šanghajsku | po hunansku | po asijsku | čínská omáčka | šanghaj | hunan, pl: po chińsku | po kantońsku, bg: по китайски, ru: по-китайски, zh: 浇汁 }
+  names: { en: wok sauce | chinese brown sauce, de: woksauce, nl: woksaus, pt: molho oriental | molho chinês | tempero chinês, cs: po mongolsku | po čínsku | po kantonsku | po šanghajsku | po hunansku | po asijsku | čínská omáčka | šanghaj | hunan, pl: po chińsku | po kantońsku, bg: по китайски, ru: по-китайски, zh: 浇汁, he: רוטב אסייתי | רוטב אסיאתי | רוטב סיני | רוטב ווק }
 home-style wok seasoning:
   role: seasoning
   serving: 20
@@ -136,21 +136,21 @@ doubanjiang:
   serving: 15
   defining: fava bean 40, chili 40, salt 12
   usual: wheat flour 8, soy 8
-  names: { en: chili bean paste | chilli bean sauce | toban djan, zh: 豆瓣酱 | 豆瓣 | 郫县豆瓣, ja: 豆板醤, ko: 두반장 }
+  names: { en: chili bean paste | chilli bean sauce | toban djan, zh: 豆瓣酱 | 豆瓣 | 郫县豆瓣, ja: 豆板醤, ko: 두반장, he: טובנג'אן }
 black bean sauce:
   role: sauce
   serving: 50
   defining: fermented black beans 15, soy sauce 15, water 45
   usual: garlic 8, vegetable oil 8, sugar 4, shaoxing wine 4, cornstarch 3, oyster sauce 5
   occasional: sesame oil
-  names: { en: black bean garlic sauce | black bean dishes | green pepper and black bean | black bean and green pepper, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí }
+  names: { en: black bean garlic sauce | black bean dishes | green pepper and black bean | black bean and green pepper, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí, he: רוטב שעועית שחורה }
 xo sauce:
   role: sauce
   serving: 20
   defining: dried scallop 25, dried shrimp 15, vegetable oil 35
   usual: ham 8, shallot 8, garlic 5, chili 4, soy sauce 4, oyster sauce 3
   occasional: fish sauce
-  names: { vi: sốt xo, zh: xo酱, ja: xo醤, ko: xo소스, en: xo }
+  names: { vi: sốt xo, zh: xo酱, ja: xo醤, ko: xo소스, en: xo, he: רוטב אקס או }
 fish-fragrant sauce:
   role: sauce
   serving: 60
@@ -220,7 +220,7 @@ plum sauce:
   defining: plum 45, sugar 35
   usual: rice vinegar 15, ginger 2, salt 1
   occasional: soy sauce
-  names: { en: duck sauce, de: pflaumensauce, th: น้ำจิ้มบ๊วย, zh: 苏梅酱 | 酸梅酱 }
+  names: { en: duck sauce, de: pflaumensauce, th: น้ำจิ้มบ๊วย, zh: 苏梅酱 | 酸梅酱, he: רוטב שזיפים }
 char siu sauce:
   role: sauce
   serving: 25
@@ -268,7 +268,7 @@ chili crisp:
   defining: vegetable oil 60, dried chili 18
   usual: shallot 8, garlic 5, soy 5, sugar 2, salt 2
   occasional: peanut, sesame
-  names: { en: chilli crisp | chili crunch | crispy chilli oil, zh: 油辣子 | 油泼辣子 | 老干妈, ja: 食べるラー油 }
+  names: { en: chilli crisp | chili crunch | crispy chilli oil, zh: 油辣子 | 油泼辣子 | 老干妈, ja: 食べるラー油, he: צ'ילי קריספ | צ'ילי קראנץ' }
 shacha sauce:
   role: sauce
   serving: 20

@@ -3,7 +3,7 @@ sushi rice:
   serving: 160
   defining: short-grain rice 89, rice vinegar 7
   usual: sugar 3.2, salt 0.8
-  names: { en: vinegared rice, es: arroz de sushi, fr: riz vinaigré, de: sushireis, ru: рис для суши, zh: 酢飯, ja: シャリ | すし飯, nl: sushirijst, sv: sushiris }
+  names: { en: vinegared rice, es: arroz de sushi, fr: riz vinaigré, de: sushireis, ru: рис для суши, zh: 酢飯, ja: シャリ | すし飯, nl: sushirijst, sv: sushiris, he: אורז סושי }
 mentai mayo:
   role: sauce
   serving: 25
@@ -16,7 +16,7 @@ yuzu kosho:
   serving: 4
   defining: yuzu 45, green chili 38
   usual: salt 17
-  names: { en: yuzukosho, zh: 柚子胡椒, ja: ゆず胡椒 | 柚子こしょう }
+  names: { en: yuzukosho, zh: 柚子胡椒, ja: ゆず胡椒 | 柚子こしょう, he: יוזו קושו }
 negi shio sauce:
   role: sauce
   serving: 25
@@ -73,13 +73,13 @@ teriyaki sauce:
   defining: soy sauce 40, sugar 20
   usual: mirin 20, sake 8, water 10, ginger 1, cornstarch 2
   occasional: sesame, sesame oil, garlic
-  names: { en: teriyaki glaze | teriyaki marinade, de: teriyakisauce, nl: teriyakisaus, sv: teriyakisås, ru: соус терияки, zh: 照烧汁 | 照烧酱, ja: 照り焼きソース, ko: 데리야끼소스 | 데리 | 데리소스 | 데리야키소스, vi: sốt teriyaki, bg: сос терияки, pt: teriaki | teriaky }
+  names: { en: teriyaki glaze | teriyaki marinade, de: teriyakisauce, nl: teriyakisaus, sv: teriyakisås, ru: соус терияки, zh: 照烧汁 | 照烧酱, ja: 照り焼きソース, ko: 데리야끼소스 | 데리 | 데리소스 | 데리야키소스, vi: sốt teriyaki, bg: сос терияки, pt: teriaki | teriaky, he: רוטב טריאקי }
 yakitori tare:
   role: sauce
   serving: 20
   defining: soy sauce 42, mirin 30
   usual: sugar 18, sake 10
-  names: { en: tare | tare sauce | yakitori sauce, ja: タレ | たれ | だれ | 甘だれ | 甘辛 }
+  names: { en: tare | tare sauce | yakitori sauce, ja: タレ | たれ | だれ | 甘だれ | 甘辛, he: טארה }
 yakiniku sauce:
   role: sauce
   serving: 30
@@ -92,7 +92,7 @@ eel sauce:
   serving: 20
   defining: soy sauce 38, sugar 25, mirin 35
   occasional: eel, dashi
-  names: { en: unagi sauce | kabayaki sauce | sushi glaze, ru: соус унаги | унаги соус, vi: sốt lươn, pt: tarê | molho tarê | taré }
+  names: { en: unagi sauce | kabayaki sauce | sushi glaze, ru: соус унаги | унаги соус, vi: sốt lươn, pt: tarê | molho tarê | taré, he: רוטב צלופח | רוטב אונאגי }
 ponzu:
   role: sauce
   serving: 25
@@ -106,7 +106,7 @@ tonkatsu sauce:
   defining: tomato paste 15, sugar 22, vinegar 18, water 22
   usual: apple 12, soy sauce 8, salt 3, cornstarch 2
   occasional: worcestershire sauce, oyster sauce
-  names: { en: katsu sauce, ja: とんかつソース | 中濃ソース }
+  names: { en: katsu sauce, ja: とんかつソース | 中濃ソース, he: רוטב טונקצו }
 okonomiyaki sauce:
   role: sauce
   serving: 35
@@ -127,7 +127,7 @@ goma dressing:
   defining: sesame 18, soy sauce 14
   usual: mayonnaise 40, rice vinegar 14, sugar 10, sesame oil 4
   occasional: peanut, dashi
-  names: { en: goma dare | goma sauce | roasted sesame dressing, ja: ごまだれ | 胡麻だれ | ごまドレッシング | 胡麻ドレッシング | ごまドレ | 胡麻ドレ, ko: 참깨드레싱 | 흑임자드레싱 | 참깨소스 | 흑임자소스 | 깨소스, vi: sốt mè rang | sốt mè | xốt mè rang | xốt mè, ru: ореховый соус гамадари | гамадари }
+  names: { en: goma dare | goma sauce | roasted sesame dressing, ja: ごまだれ | 胡麻だれ | ごまドレッシング | 胡麻ドレッシング | ごまドレ | 胡麻ドレ, ko: 참깨드레싱 | 흑임자드레싱 | 참깨소스 | 흑임자소스 | 깨소스, vi: sốt mè rang | sốt mè | xốt mè rang | xốt mè, ru: ореховый соус гамадари | гамадари, he: רוטב שומשום | רוטב גומה | ויניגרט שומשום }
 wafu dressing:
   english: soy dressing
   role: sauce
@@ -149,7 +149,7 @@ miso glaze:
   defining: miso 50, sugar 20
   usual: mirin 18, sake 12
   occasional: dashi, sesame, egg yolk
-  names: { en: miso sauce | dengaku miso, zh: 田楽味噌 | 酢味噌, ja: 味噌だれ }
+  names: { en: miso sauce | dengaku miso, zh: 田楽味噌 | 酢味噌, ja: 味噌だれ, he: זיגוג מיסו }
 miso dressing:
   role: sauce
   serving: 30
@@ -162,7 +162,7 @@ spicy mayo:
   serving: 20
   defining: mayonnaise 80, sriracha 18
   occasional: sesame oil
-  names: { en: spicy mayonnaise | sriracha mayo | sriracha mayonnaise | sriracha aioli | dynamite sauce, ru: спайси соус | соус спайси, ar: ديناميت | صوص ديناميت, he: ספייסי מיונז, ko: 스리라차마요 }
+  names: { en: spicy mayonnaise | sriracha mayo | sriracha mayonnaise | sriracha aioli | dynamite sauce, ru: спайси соус | соус спайси, ar: ديناميت | صوص ديناميت, he: ספייסי מיונז | מיונז חריף | ספייסי מיו | מיונז פיקנטי | איולי חריף, ko: 스리라차마요 }
 yum yum sauce:
   role: sauce
   serving: 30
@@ -181,7 +181,7 @@ tenkasu:
   defining: wheat flour 48, vegetable oil 48
   usual: egg 4
   occasional: shrimp, squid
-  names: { en: tempura crunch | tempura crumbs, ja: 天かす | 揚げ玉 | 天カス }
+  names: { en: tempura crunch | tempura crumbs, ja: 天かす | 揚げ玉 | 天カス, he: שבבי טמפורה | פתיתי טמפורה }
 panko coating:
   role: starch
   serving: 45

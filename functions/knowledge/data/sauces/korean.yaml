@@ -4,7 +4,7 @@ gochujang:
   defining: chili flakes 14, corn syrup 30, water 25, soy 8
   usual: rice flour 10, wheat flour 7, salt 6
   occasional: barley
-  names: { en: gochujang sauce | korean chili paste | korean chilli paste | kochujang, ru: кочудян, zh: 韩式辣酱, ja: コチュジャン, ko: 고추장 | 약고추장 | 볶음고추장, uk: кочуджан, th: โคชูจัง }
+  names: { en: gochujang sauce | korean chili paste | korean chilli paste | kochujang, ru: кочудян, zh: 韩式辣酱, ja: コチュジャン, ko: 고추장 | 약고추장 | 볶음고추장, uk: кочуджан, th: โคชูจัง, he: גוצ'וג'אנג | קוצ'וג'אן | גוצ'וג'אן }
 ssamjang:
   role: sauce
   serving: 20

@@ -24,7 +24,7 @@ zhug:
   serving: 15
   defining: green chili 30, cilantro 35
   usual: olive oil 22, garlic 9, cumin 1, cardamom 1, salt 2
-  names: { en: zhoug | schug | skhug | sahawiq, ar: سحاوق, he: סחוג }
+  names: { en: zhoug | schug | skhug | sahawiq, ar: سحاوق, he: סחוג | זחוק | סחוג ירוק | דאקוס }
 amba:
   role: sauce
   serving: 20
@@ -36,7 +36,7 @@ harissa:
   serving: 15
   defining: chili 62
   usual: olive oil 18, garlic 10, caraway 2, coriander seed 3, salt 4
-  names: { en: harissa paste | rose harissa | harissa sauce, ru: харисса, he: אריסה | פלפלצ'ומה | צ'ירשי | פילפלצ'ומה, ja: ハリッサ }
+  names: { en: harissa paste | rose harissa | harissa sauce, ru: харисса, he: אריסה | פלפלצ'ומה | צ'ירשי | פילפלצ'ומה | הריסה | צ'ומה, ja: ハリッサ }
 chermoula:
   role: sauce
   serving: 30
@@ -56,13 +56,13 @@ adjika:
   defining: chili 35, garlic 14
   usual: bell pepper 38, cilantro 6, salt 6, fenugreek 1
   occasional: walnut, tomato
-  names: { en: ajika, pl: adżyka, ru: аджика, uk: аджика }
+  names: { en: ajika, pl: adżyka, ru: аджика, uk: аджика, he: אדג'יקה }
 tkemali:
   role: sauce
   serving: 30
   defining: plum 85
   usual: garlic 4, cilantro 4, dill 2, sugar 4, salt 1
-  names: { ru: ткемали, uk: ткемалі }
+  names: { ru: ткемали, uk: ткемалі, he: טקמלי }
 georgian walnut sauce:
   role: sauce
   serving: 60
@@ -101,7 +101,7 @@ warka pastry:
   serving: 30
   defining: wheat flour 58, water 36
   usual: semolina 4, vegetable oil 2
-  names: { en: brik pastry | brick pastry, fr: feuille de brick | brick | feuille de brique }
+  names: { en: brik pastry | brick pastry, fr: feuille de brick | brick | feuille de brique, he: עלי סיגר | עלה סיגר }
 ashta:
   role: sweet
   serving: 50
@@ -151,3 +151,10 @@ walnut tarator:
   usual: yogurt 45, walnut 16, bread 15, mayonnaise 15, lemon juice 5
   occasional: tahini
   names: { tr: tarator | tarator sos }
+
+crunch topping:
+  role: topping
+  serving: 15
+  usual: wafer 45, nut 35, sugar 20
+  occasional: sesame
+  names: { he: קראנץ' }

@@ -4,7 +4,7 @@ mango chutney:
   defining: mango 50, sugar 38
   usual: vinegar 9, ginger 1, salt 2
   occasional: mustard seed
-  names: { es: chutney de mango, fr: chutney de mangue, de: mangochutney, hi: आम की चटनी }
+  names: { es: chutney de mango, fr: chutney de mangue, de: mangochutney, hi: आम की चटनी, he: צ'אטני מנגו }
 ginger garlic paste:
   role: seasoning
   serving: 12

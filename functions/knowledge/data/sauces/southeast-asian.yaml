@@ -4,7 +4,7 @@ sweet chili sauce:
   defining: sugar 42, chili 8, water 30
   usual: rice vinegar 14, garlic 3, cornstarch 2, salt 2
   occasional: fish sauce
-  names: { en: sweet chilli sauce | sweet chili | sweet chilli | thai sweet chili | sweet chile sauce, es: salsa de chile dulce, de: süße chilisauce, nl: zoete chilisaus, ru: сладкий чили, th: น้ำจิ้มไก่, zh: 甜辣酱, ja: スイートチリソース, ko: 스위트칠리소스 | 칠리소스 | 스위트칠리, id: saus bangkok | saos bangkok | saus thailand, ms: sos thai, bg: сладко чили | суит чили | сладко-лют сос, cs: sladká chilli omáčka | sladkopálivá omáčka, ar: سويت شيلي | سويت تشيلي, pt: geleia de pimenta, pl: słodkie chilli | sos słodko-pikantny, uk: солодкий чилі, el: γλυκό τσίλι, he: צ'ילי מתוק, tr: tatlı acı sos }
+  names: { en: sweet chilli sauce | sweet chili | sweet chilli | thai sweet chili | sweet chile sauce, es: salsa de chile dulce, de: süße chilisauce, nl: zoete chilisaus, ru: сладкий чили, th: น้ำจิ้มไก่, zh: 甜辣酱, ja: スイートチリソース, ko: 스위트칠리소스 | 칠리소스 | 스위트칠리, id: saus bangkok | saos bangkok | saus thailand, ms: sos thai, bg: сладко чили | суит чили | сладко-лют сос, cs: sladká chilli omáčka | sladkopálivá omáčka, ar: سويت شيلي | سويت تشيلي, pt: geleia de pimenta, pl: słodkie chilli | sos słodko-pikantny, uk: солодкий чилі, el: γλυκό τσίλι, he: צ'ילי מתוק | סוויט צ'ילי, tr: tatlı acı sos }
 acar:
   role: vegetable
   serving: 40
@@ -31,7 +31,7 @@ green curry paste:
   serving: 30
   defining: green chili 35, lemongrass 14, galangal 8
   usual: shallot 16, garlic 14, shrimp paste 4, kaffir lime leaf 2, cilantro 3, cumin 1, salt 5
-  names: { de: grüne currypaste, th: พริกแกงเขียวหวาน }
+  names: { de: grüne currypaste, th: พริกแกงเขียวหวาน, he: מחית קארי }
 red curry paste:
   role: seasoning
   serving: 30
@@ -69,7 +69,7 @@ thai stir-fry sauce:
   role: sauce
   serving: 35
   usual: oyster sauce 38, soy sauce 26, fish sauce 16, sugar 12, water 10
-  names: { th: ซอสผัด }
+  names: { th: ซอสผัด, he: רוטב תאילנדי }
 thai lime dressing:
   role: sauce
   serving: 45
@@ -119,7 +119,7 @@ nuoc cham:
   serving: 45
   defining: fish sauce 20, water 48, sugar 16
   usual: lime juice 12, garlic 2, chili 2
-  names: { en: nuoc mam cham | vietnamese dipping sauce, vi: nước chấm | nước mắm chua ngọt | mắm tỏi | mắm gừng | mắm ớt | mắm nhĩ | mắm chua ngọt | mắm đường | mắm ngọt | sốt mắm | nước mắm tỏi ớt | mắm xoài }
+  names: { en: nuoc mam cham | vietnamese dipping sauce, vi: nước chấm | nước mắm chua ngọt | mắm tỏi | mắm gừng | mắm ớt | mắm nhĩ | mắm chua ngọt | mắm đường | mắm ngọt | sốt mắm | nước mắm tỏi ớt | mắm xoài, he: נוק צ'אם | רוטב ויאטנמי }
 pho broth:
   role: liquid
   serving: 450
@@ -152,7 +152,7 @@ sambal:
   defining: chili 45
   usual: shallot 18, garlic 6, tomato 10, vegetable oil 12, shrimp paste 3, palm sugar 5, salt 2
   occasional: candlenut, dried anchovy
-  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | seruit | sambal bejek | sbl | smbl, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek }
+  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | seruit | sambal bejek | sbl | smbl, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek, he: סמבל }
 sambal belacan:
   role: sauce
   serving: 20

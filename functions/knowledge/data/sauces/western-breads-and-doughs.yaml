@@ -4,14 +4,14 @@ bread:
   defining: wheat flour 64, water 30
   usual: yeast 1, vegetable oil 2, sugar 2, salt 1.2
   occasional: milk, soy, sesame
-  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers | roosterkoek | roosterbrood | potbrood | rewena | ujeqe | dombolo, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd | formfranska, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb | chlebem, ru: хлеб | батон | калач | матнакаш, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek | somun, ar: خبز, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד, hi: ब्रेड, th: ขนมปัง | ปัง | หนมปัง | เบรด, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド | 食パン, ko: 빵 | 브레드 | 식빵 | 빠네, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
+  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers | roosterkoek | roosterbrood | potbrood | rewena | ujeqe | dombolo, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd | formfranska, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb | chlebem, ru: хлеб | батон | калач | матнакаш, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek | somun, ar: خبز, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד | לחם כפרי | לחם לבן | לחם שחור | לחם קל | פרוסת לחם | כיכר | ברד בסקט | לחם פרנה | לחם איכרים, hi: ब्रेड, th: ขนมปัง | ปัง | หนมปัง | เบรด, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド | 食パン, ko: 빵 | 브레드 | 식빵 | 빠네, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
 
 toast:
   role: starch
   serving: 60
   defining: bread 92
   usual: butter 8
-  names: { en: buttered toast | white toast | soldiers, es: pan tostado | media tostada | tostada entera | tostada con aceite | tostada con mantequilla | tostaditas | biscotes | tostada de mantequilla | tostadas con mantequilla | tostada con mermelada | tostada con jamón | tostada de jamón | pan con manteca | tostadas con manteca | pan y manteca, fr: pain grillé | mouillettes, it: pane tostato, de: toastbrot | röstbrot, pt: torrada, sv: rostat bröd, cs: topinka | toust, ru: тост, uk: тост, bg: тост | препечен хляб | препечени филийки | препечена филийка | сухар, ar: توست | خبز محمص, hi: टोस्ट, th: ขนมปังปิ้ง | โทสต์ | ปังปิ้ง | ฮันนี่โทสต์ | โทส | โทสต | โทสท์, zh: 吐司 | 多士 | 厚片 | 烤面包, ja: トースト | ハニートースト | ラスク, ko: 토스트 | 허니브레드, el: φρυγανισμένο ψωμί, ms: roti stim, tr: kızarmış ekmek, he: לחם קלוי | צנים | טוסטונים, nl: toastje | geroosterd brood }
+  names: { en: buttered toast | white toast | soldiers, es: pan tostado | media tostada | tostada entera | tostada con aceite | tostada con mantequilla | tostaditas | biscotes | tostada de mantequilla | tostadas con mantequilla | tostada con mermelada | tostada con jamón | tostada de jamón | pan con manteca | tostadas con manteca | pan y manteca, fr: pain grillé | mouillettes, it: pane tostato, de: toastbrot | röstbrot, pt: torrada, sv: rostat bröd, cs: topinka | toust, ru: тост, uk: тост, bg: тост | препечен хляб | препечени филийки | препечена филийка | сухар, ar: توست | خبز محمص, hi: टोस्ट, th: ขนมปังปิ้ง | โทสต์ | ปังปิ้ง | ฮันนี่โทสต์ | โทส | โทสต | โทสท์, zh: 吐司 | 多士 | 厚片 | 烤面包, ja: トースト | ハニートースト | ラスク, ko: 토스트 | 허니브레드, el: φρυγανισμένο ψωμί, ms: roti stim, tr: kızarmış ekmek, he: לחם קלוי | צנים | טוסטונים | קלויי לחם, nl: toastje | geroosterd brood }
 
 whole wheat bread:
   role: starch
@@ -75,7 +75,7 @@ bread roll:
   defining: wheat flour 65, water 28
   usual: yeast 1, vegetable oil 3, sugar 2, salt 1.2
   occasional: milk, egg, soy, sesame
-  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | pav | ladi pav | on white | on brown | on granary | on a hero | on a kaiser | crusty cob | filled cob | batch roll | teacake bun | oven bottom | blaa | rowie | milk roll, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de | hallulla | birote | pan amasado, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol | wit puntje | bruin puntje | hard puntje | zacht puntje, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka, cs: houska | rohlík | kaiserka | žemle, ru: булочка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti bun | roti burger, ms: ban | bun | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر | افرنجي | خبز افرنجي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães, th: บัน, el: ψωμάκι, uk: булочка }
+  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | pav | ladi pav | on white | on brown | on granary | on a hero | on a kaiser | crusty cob | filled cob | batch roll | teacake bun | oven bottom | blaa | rowie | milk roll, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de | hallulla | birote | pan amasado, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol | wit puntje | bruin puntje | hard puntje | zacht puntje, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka, cs: houska | rohlík | kaiserka | žemle, ru: булочка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות | לחמניה לבנה | לחמנייה לבנה | לחמניות ביס | קייזר | פוגאס, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti bun | roti burger, ms: ban | bun | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر | افرنجي | خبز افرنجي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães, th: บัน, el: ψωμάκι, uk: булочка }
 
 burger bun:
   role: starch
@@ -83,7 +83,7 @@ burger bun:
   defining: wheat flour 60, water 26
   usual: sugar 6, vegetable oil 4, yeast 1, salt 1.1, dough improver 1, sesame 1
   occasional: milk, egg
-  names: { en: bun | hamburger bun | white bun | plain bun | sandwich bun | wheat bun | bakery bun, es: pan de hamburguesa, de: burgerbrötchen, pt: pão de hambúrguer, sv: hamburgerbröd, cs: bulka, ja: バンズ, it: pane da hamburger, nl: burgerbroodje | burgerbol, ko: 번 | 브리오슈번 | 햄버거빵 }
+  names: { en: bun | hamburger bun | white bun | plain bun | sandwich bun | wheat bun | bakery bun, es: pan de hamburguesa, de: burgerbrötchen, pt: pão de hambúrguer, sv: hamburgerbröd, cs: bulka, ja: バンズ, it: pane da hamburger, nl: burgerbroodje | burgerbol, ko: 번 | 브리오슈번 | 햄버거빵, he: לחמניית המבורגר }
 
 hot dog bun:
   role: starch
@@ -99,7 +99,7 @@ potato bun:
   defining: wheat flour 54, potato 12
   usual: milk 22, sugar 6, butter 4, yeast 1, salt 1, dough improver 0.5
   occasional: soy, egg, sesame
-  names: { en: potato roll | potato bread | martin's roll | martin's bun | martin's potato roll }
+  names: { en: potato roll | potato bread | martin's roll | martin's bun | martin's potato roll, he: לחמניית תפוח אדמה | לחמניית תפוחי אדמה }
 
 brioche:
   role: starch
@@ -137,7 +137,7 @@ english muffin:
   serving: 60
   defining: wheat flour 58, water 32
   usual: milk 4, sugar 2, vegetable oil 1, yeast 1, salt 1, dough improver 1
-  names: { en: breakfast muffin | toasted muffin | eng muffin, ja: イングリッシュマフィン, ko: 잉글리시머핀 }
+  names: { en: breakfast muffin | toasted muffin | eng muffin, ja: イングリッシュマフィン, ko: 잉글리시머핀, he: אינגליש מאפין | מאפין אנגלי }
 
 buttermilk biscuit:
   role: starch
@@ -153,7 +153,7 @@ cornbread:
   defining: cornmeal 26
   usual: wheat flour 18, buttermilk 26, egg 10, butter 10, sugar 10, salt 1, pan spray 0.3
   occasional: soy
-  names: { en: corn bread | johnnycake | hoecake | corn pone | corn sticks | corn cake | skillet cornbread, es: pan de maíz | sopa paraguaya | torto | tortos | talo | talos | borona, pt: broa }
+  names: { en: corn bread | johnnycake | hoecake | corn pone | corn sticks | corn cake | skillet cornbread, es: pan de maíz | sopa paraguaya | torto | tortos | talo | talos | borona, pt: broa, he: לחם תירס }
 
 soda bread:
   role: starch
@@ -169,7 +169,7 @@ flatbread:
   defining: wheat flour 64, water 29
   usual: olive oil 5, yeast 1, salt 1.2
   occasional: yogurt, sesame, soy
-  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق | ملوج | ملوجة | عيش مرحرح | رشوش | مشطاح, he: לפה | פרנה | אשתנור | סלוף | מופלטה, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia | pucce | panigacci, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek | pizzeta | chlebová placka, fr: flaguette | fouée }
+  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق | ملوج | ملوجة | عيش مرحرح | رشوش | مشطاح, he: לפה | פרנה | אשתנור | סלוף | מופלטה | לחם שטוח | פיתה דרוזית | פיתה עיראקית | סאג' | לחם טאבון | פלטברד, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia | pucce | panigacci, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek | pizzeta | chlebová placka, fr: flaguette | fouée }
 
 pita:
   role: starch
@@ -177,7 +177,7 @@ pita:
   defining: wheat flour 69, water 28
   usual: yeast 1, olive oil 1, salt 1.2
   occasional: sesame, milk, dough improver
-  names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio | pão árabe, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια | πίττα, ar: خبز عربي, he: פיתה, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า, cs: pitě, pl: pita | pitą | picie | pity | grube ciasto, ms: roti arab }
+  names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio | pão árabe, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια | πίττα, ar: خبز عربي, he: פיתה | פיתה לבנה | פיתונת, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า, cs: pitě, pl: pita | pitą | picie | pity | grube ciasto, ms: roti arab }
 
 flour tortilla:
   role: starch
@@ -192,7 +192,7 @@ corn tortilla:
   serving: 60
   defining: masa 58, water 42
   usual: salt 0.2
-  names: { es: tortilla de maíz | orden de tortillas | tortillas hechas a mano | doble tortilla, de: maistortilla }
+  names: { es: tortilla de maíz | orden de tortillas | tortillas hechas a mano | doble tortilla, de: maistortilla, he: טורטיית תירס }
 
 taco shell:
   role: starch
@@ -245,7 +245,7 @@ beer batter:
   defining: wheat flour 48, beer 48
   usual: cornstarch 3, salt 1.2
   occasional: egg, milk, soybean oil
-  names: { en: ale batter | ale battered | lager batter | ipa batter | guinness batter, de: bierteig }
+  names: { en: ale batter | ale battered | lager batter | ipa batter | guinness batter, de: bierteig, he: בלילת בירה }
 
 pancake batter:
   role: starch
@@ -268,7 +268,7 @@ pizza dough:
   defining: wheat flour 65, water 30
   usual: olive oil 3, yeast 0.6, salt 1.5
   occasional: soybean oil, dough improver
-  names: { en: pizza base | pizza crust | neapolitan crust | sourdough crust | sourdough base | sicilian crust | dough, es: masa de pizza, it: impasto | cornicione, de: pizzateig | pizzaboden, pt: massa de pizza | massa fina | massa pan | massa grossa, sv: pizzadeg | pizzabotten }
+  names: { en: pizza base | pizza crust | neapolitan crust | sourdough crust | sourdough base | sicilian crust | dough, es: masa de pizza, it: impasto | cornicione, de: pizzateig | pizzaboden, pt: massa de pizza | massa fina | massa pan | massa grossa, sv: pizzadeg | pizzabotten, he: בצק פיצה }
 
 egg pasta dough:
   role: starch
@@ -297,7 +297,7 @@ puff pastry:
   defining: wheat flour 50
   usual: butter 36, water 11, egg 2, salt 1
   occasional: margarine, soy lecithin
-  names: { en: pastry | flaky pastry | puff | en croute | rough puff | pastry lid | feuilleté | pastry crust | pastry shell | pastry parcel | lattice pastry | plait | pastry twist | lattice | scroll | whirl, es: hojaldre | hojaldrado | hojaldrada | pasta de full, fr: pâte feuilletée | feuilleté | croustade, it: pasta sfoglia | sfoglia | sfogliatina | sfogliatine, de: blätterteig | im schlafrock, pt: massa folhada | folhado, nl: bladerdeeg, sv: smördeg, pl: ciasto francuskie, cs: listové těsto | v županu, ru: слоёное тесто | слойка | слоёный | язычок слоёный | волован, uk: листкове тісто | листковий, bg: бутер тесто, el: σφολιάτα, tr: milföy | milföy hamuru, he: בצק עלים | מאפה, zh: 酥皮 | 起酥, ja: パイ生地 | パイ包み, ko: 페이스트리 | 페스츄리 | 패스츄리, ar: بف باستري | عجينة مورقة, hi: पफ | पेटिस | पैटीज, th: พัฟ, vi: ngàn lớp }
+  names: { en: pastry | flaky pastry | puff | en croute | rough puff | pastry lid | feuilleté | pastry crust | pastry shell | pastry parcel | lattice pastry | plait | pastry twist | lattice | scroll | whirl, es: hojaldre | hojaldrado | hojaldrada | pasta de full, fr: pâte feuilletée | feuilleté | croustade, it: pasta sfoglia | sfoglia | sfogliatina | sfogliatine, de: blätterteig | im schlafrock, pt: massa folhada | folhado, nl: bladerdeeg, sv: smördeg, pl: ciasto francuskie, cs: listové těsto | v županu, ru: слоёное тесто | слойка | слоёный | язычок слоёный | волован, uk: листкове тісто | листковий, bg: бутер тесто, el: σφολιάτα, tr: milföy | milföy hamuru, he: בצק עלים | מאפה | פילאס | מאפה עלים, zh: 酥皮 | 起酥, ja: パイ生地 | パイ包み, ko: 페이스트리 | 페스츄리 | 패스츄리, ar: بف باستري | عجينة مورقة, hi: पफ | पेटिस | पैटीज, th: พัฟ, vi: ngàn lớp }
 
 filo pastry:
   role: starch
@@ -305,7 +305,7 @@ filo pastry:
   defining: wheat flour 72, water 23
   usual: vegetable oil 4, salt 1.1
   occasional: butter, egg
-  names: { en: filo | phyllo | phyllo dough | fillo | parcel | purse | beggar's purse | cigar | phyllo cup | feuille de brick, es: pasta filo | pañuelo crujiente | pasta brick, fr: pâte filo, de: filoteig | strudelteig, nl: filodeeg, ru: тесто фило, bg: кори, el: φύλλο | φύλλο κρούστας, tr: baklava hamuru, ar: جلاش | عجينة فيلو, he: פילו | בצק פילו, ja: パートフィロ, sv: filodeg, it: pasta fillo, pt: massa filo, uk: філо }
+  names: { en: filo | phyllo | phyllo dough | fillo | parcel | purse | beggar's purse | cigar | phyllo cup | feuille de brick, es: pasta filo | pañuelo crujiente | pasta brick, fr: pâte filo, de: filoteig | strudelteig, nl: filodeeg, ru: тесто фило, bg: кори, el: φύλλο | φύλλο κρούστας, tr: baklava hamuru, ar: جلاش | عجينة فيلو, he: פילו | בצק פילו | עלי פילו, ja: パートフィロ, sv: filodeg, it: pasta fillo, pt: massa filo, uk: філо }
 
 shortcrust pastry:
   role: starch
@@ -313,7 +313,7 @@ shortcrust pastry:
   defining: wheat flour 58
   usual: butter 30, water 8, egg 4, salt 0.9
   occasional: lard, margarine
-  names: { en: shortcrust | pie crust | pastry case | pie shell | pie dough | hot water crust | suet pastry | pâte brisée | suet crust, es: masa quebrada, fr: pâte brisée | brisée, it: pasta brisée, de: mürbeteig, sv: pajdeg, pl: kruche ciasto, ru: песочное тесто | песочный, bg: маслено тесто, cs: křehké těsto, pt: massa podre | massa amanteigada, nl: zanddeeg | korstdeeg, uk: пісочний }
+  names: { en: shortcrust | pie crust | pastry case | pie shell | pie dough | hot water crust | suet pastry | pâte brisée | suet crust, es: masa quebrada, fr: pâte brisée | brisée, it: pasta brisée, de: mürbeteig, sv: pajdeg, pl: kruche ciasto, ru: песочное тесто | песочный, bg: маслено тесто, cs: křehké těsto, pt: massa podre | massa amanteigada, nl: zanddeeg | korstdeeg, uk: пісочний, he: בצק פריך }
 
 sweet pastry:
   role: starch
@@ -321,14 +321,14 @@ sweet pastry:
   defining: wheat flour 49, butter 27, sugar 16
   usual: egg 8, salt 0.3
   occasional: almond
-  names: { en: tart shell | sablé breton | pâte sucrée | shortbread crust | sable cookie, fr: pâte sucrée | pâte sablée, it: pasta frolla | frolla, cs: linecký | linecké těsto, es: sablé | masa sablé | sablée, sv: mördeg }
+  names: { en: tart shell | sablé breton | pâte sucrée | shortbread crust | sable cookie, fr: pâte sucrée | pâte sablée, it: pasta frolla | frolla, cs: linecký | linecké těsto, es: sablé | masa sablé | sablée, sv: mördeg, he: סבלה | בצק שקדים פריך }
 
 choux pastry:
   role: starch
   serving: 35
   defining: wheat flour 26, egg 40, butter 20
   usual: milk 13, salt 0.6
-  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто | шу, nl: soezendeeg, es: pasta choux | masa choux, sv: petit choux }
+  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто | шу, nl: soezendeeg, es: pasta choux | masa choux, sv: petit choux, he: בצק רבוך }
 
 croissant dough:
   role: starch
@@ -344,7 +344,7 @@ sweet yeast dough:
   defining: wheat flour 53
   usual: milk 21, sugar 10, butter 9, egg 6, yeast 1, salt 0.7
   occasional: soy
-  names: { de: hefeteig | hefering, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy, en: sweet bread, pt: folar, bg: козуначен | козуначено тесто, ru: дрожжевое тесто | сдобное тесто, uk: дріжджове тісто, es: masa de brioche }
+  names: { de: hefeteig | hefering, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy, en: sweet bread, pt: folar, bg: козуначен | козуначено тесто, ru: дрожжевое тесто | сдобное тесто, uk: дріжджове тісто, es: masa de brioche, he: בצק שמרים }
 
 doughnut dough:
   role: starch
@@ -358,7 +358,7 @@ sponge:
   defining: wheat flour 26, sugar 25, egg 22
   usual: butter 16, milk 11, salt 0.4, pan spray 0.3
   occasional: soy lecithin
-  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט, ar: كيك اسفنجي }
+  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט | ספוג וניל | עוגת ספוג | ג'נואז | ביסקווי, ar: كيك اسفنجي }
 
 chocolate sponge:
   role: sweet
@@ -388,7 +388,7 @@ streusel:
   defining: wheat flour 44, butter 27, sugar 28
   usual: salt 0.3
   occasional: oats, almond, pecan
-  names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים | קרמבל, sv: smul | smulor, bg: крамбъл, ru: штрейзель, uk: крамбл | штрейзель, el: κραμπλ, ar: كرامبل }
+  names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים | קרמבל | פירורי עוגיות | שטרויזל חמאה, sv: smul | smulor, bg: крамбъл, ru: штрейзель, uk: крамбл | штрейзель, el: κραμπλ, ar: كرامبل }
 
 stuffing:
   role: starch
@@ -401,7 +401,7 @@ stuffing:
 sesame bun:
   like: burger bun
   defining: sesame 1.5
-  names: { en: seeded bun | sesame seed bun | sesame roll }
+  names: { en: seeded bun | sesame seed bun | sesame roll, he: לחמניית שומשום }
 
 texas toast:
   role: starch
@@ -415,7 +415,7 @@ pretzel bun:
   defining: wheat flour 64, water 28
   usual: vegetable oil 3, sugar 3, yeast 1, salt 1.5
   occasional: butter, egg, soy, sesame
-  names: { en: pretzel roll | pretzel bread, de: laugenbun | laugenbrötchen | laugensemmel | laugenweck | laugenecke | laugengebäck | laugen, fr: mauricette | moricette }
+  names: { en: pretzel roll | pretzel bread, de: laugenbun | laugenbrötchen | laugensemmel | laugenweck | laugenecke | laugengebäck | laugen, fr: mauricette | moricette, he: לחמניית פרצל }
 
 raisin bread:
   role: starch

@@ -3,14 +3,14 @@ custard:
   serving: 90
   defining: milk 68, sugar 12
   usual: egg yolk 9, cream 9, cornstarch 2, vanilla 0.2
-  names: { en: vanilla sauce | vanilla custard | anglaise | creme anglaise, es: natillas, fr: crème anglaise, it: crema inglese, de: vanillesauce | vanillesoße | gebrannte creme | brönnti crème, pt: creme inglês, nl: vla | vanillesaus, sv: vaniljsås, pl: sos waniliowy, cs: vanilková omáčka | šodó, ru: ванильный соус, ar: كاسترد, hi: कस्टर्ड, th: คัสตาร์ด, zh: 卡仕达 | 三不粘 | 吉士 | 吉士酱 | 卡士达, ja: カスタード, ko: 커스터드, bg: яйчен крем, el: κρέμα ανγκλέζ, he: קרם אנגלז | אנגלז, vi: kem trứng | sốt kem trứng | kem trứng cháy, id: vla | fla }
+  names: { en: vanilla sauce | vanilla custard | anglaise | creme anglaise, es: natillas, fr: crème anglaise, it: crema inglese, de: vanillesauce | vanillesoße | gebrannte creme | brönnti crème, pt: creme inglês, nl: vla | vanillesaus, sv: vaniljsås, pl: sos waniliowy, cs: vanilková omáčka | šodó, ru: ванильный соус, ar: كاسترد, hi: कस्टर्ड, th: คัสตาร์ด, zh: 卡仕达 | 三不粘 | 吉士 | 吉士酱 | 卡士达, ja: カスタード, ko: 커스터드, bg: яйчен крем, el: κρέμα ανγκλέζ, he: קרם אנגלז | אנגלז | קסטרד | רפרפת, vi: kem trứng | sốt kem trứng | kem trứng cháy, id: vla | fla }
 
 pastry cream:
   role: sweet
   serving: 55
   defining: milk 64, egg yolk 11, sugar 16
   usual: cornstarch 4, wheat flour 2, butter 3, vanilla 0.2
-  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust | cremeaux, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר | קרם דיפלומט, zh: 克林姆 | 奶酥, ja: ディプロマット, el: κρέμα πατισερί | κρέμα ζαχαροπλαστικής, pl: krem budyniowy, cs: žloutkový krém }
+  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust | cremeaux, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר | קרם דיפלומט | מוסלין | דיפלומט, zh: 克林姆 | 奶酥, ja: ディプロマット, el: κρέμα πατισερί | κρέμα ζαχαροπλαστικής, pl: krem budyniowy, cs: žloutkový krém }
 
 ice cream:
   role: sweet
@@ -18,7 +18,7 @@ ice cream:
   defining: milk 51, cream 26, sugar 20
   usual: egg yolk 3, vanilla 0.2
   occasional: soy lecithin, peanut, almond, wheat flour
-  names: { en: vanilla ice cream | icecream | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots | hokey pokey, es: helado | nieve | bola de vainilla | mantecado helado | gelat | gelats | xeado, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix | boule de glace | boules de glace | boule vanille | glaces | glaces artisanales | nos glaces | parfums de glace, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos | moreninha | sorvete napolitano, nl: ijs | roomijs | ben and jerry | ben en jerry | bolletje vanille | bolletje ijs, sv: glass | vaniljglass, pl: lody, cs: zmrzlina, ru: мороженое | пломбир, uk: морозиво, bg: сладолед, el: παγωτό | παρφέ, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم, he: גלידה | גלידת, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม | ไอศรีม | ไอครีม | ติม | เจลาโต้, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 }
+  names: { en: vanilla ice cream | icecream | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots | hokey pokey, es: helado | nieve | bola de vainilla | mantecado helado | gelat | gelats | xeado, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix | boule de glace | boules de glace | boule vanille | glaces | glaces artisanales | nos glaces | parfums de glace, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos | moreninha | sorvete napolitano, nl: ijs | roomijs | ben and jerry | ben en jerry | bolletje vanille | bolletje ijs, sv: glass | vaniljglass, pl: lody, cs: zmrzlina, ru: мороженое | пломбир, uk: морозиво, bg: сладолед, el: παγωτό | παρφέ, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم, he: גלידה | גלידת | ג'לטו | אייס קרים, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม | ไอศรีม | ไอครีม | ติม | เจลาโต้, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 }
 
 caramel sauce:
   role: sweet
@@ -26,14 +26,14 @@ caramel sauce:
   defining: sugar 52
   usual: cream 34, butter 12, salt 0.5
   occasional: soy lecithin
-  names: { en: caramel | salted caramel | toffee sauce | caramel drizzle | caramel syrup | butterscotch sauce | caramel topping, es: caramelo, fr: caramel au beurre salé | salidou, it: caramello, de: karamell | karamellsauce, nl: karamel, sv: kolasås | karamellsås, pl: karmel, ru: карамель, uk: карамель, bg: карамел, el: καραμέλα, ar: كراميل | صوص كراميل, he: קרמל, th: คาราเมล, zh: 焦糖, ja: キャラメル, ko: 카라멜 | 캐러멜 | 캬라멜, tr: karamel | karamel sos, hi: कैरेमल, id: karamel, cs: karamelová omáčka | karamel | karamelový, pt: calda de caramelo }
+  names: { en: caramel | salted caramel | toffee sauce | caramel drizzle | caramel syrup | butterscotch sauce | caramel topping, es: caramelo, fr: caramel au beurre salé | salidou, it: caramello, de: karamell | karamellsauce, nl: karamel, sv: kolasås | karamellsås, pl: karmel, ru: карамель, uk: карамель, bg: карамел, el: καραμέλα, ar: كراميل | صوص كراميل, he: קרמל | קרמל מלוח | בטרסקוץ', th: คาราเมล, zh: 焦糖, ja: キャラメル, ko: 카라멜 | 캐러멜 | 캬라멜, tr: karamel | karamel sos, hi: कैरेमल, id: karamel, cs: karamelová omáčka | karamel | karamelový, pt: calda de caramelo }
 
 chocolate sauce:
   role: sweet
   serving: 35
   defining: dark chocolate 22
   usual: cream 15, sugar 40, water 20, butter 3
-  names: { en: hot fudge | fudge sauce | mocha sauce | fudge topping | magic shell | chocolate dip | chocolate fudge sauce | chocolate glaze, es: salsa de chocolate, fr: sauce chocolat, de: schokosauce | schokoladensauce | schokosoße, nl: chocoladesaus, sv: chokladsås, ja: チョコソース, bg: шоколадов сос | шоколадов топинг, cs: čokoládová poleva | čokoládový přeliv, it: salsa al cioccolato | cioccolato fuso, pt: calda de chocolate | cobertura de chocolate }
+  names: { en: hot fudge | fudge sauce | mocha sauce | fudge topping | magic shell | chocolate dip | chocolate fudge sauce | chocolate glaze, es: salsa de chocolate, fr: sauce chocolat, de: schokosauce | schokoladensauce | schokosoße, nl: chocoladesaus, sv: chokladsås, ja: チョコソース, bg: шоколадов сос | шоколадов топинг, cs: čokoládová poleva | čokoládový přeliv, it: salsa al cioccolato | cioccolato fuso, pt: calda de chocolate | cobertura de chocolate, he: רוטב שוקולד | ממרח שוקולד }
 
 ganache:
   role: sweet
@@ -47,7 +47,7 @@ berry sauce:
   serving: 35
   defining: strawberry 40, raspberry 35
   usual: sugar 22, lemon juice 3
-  names: { en: coulis | berry compote | fruit compote | berry coulis | melba sauce | strawberry sauce | raspberry sauce | strawberry topping | fruit coulis, fr: coulis de fruits rouges, de: fruchtsauce | beerensauce | beerenragout, ru: ягодный соус | кули, cs: žahour, es: salsa de frutos rojos, it: salsa ai frutti di bosco, pt: calda de frutas vermelhas | calda de morango, nl: bosvruchtensaus | aardbeiensaus, uk: кулі }
+  names: { en: coulis | berry compote | fruit compote | berry coulis | melba sauce | strawberry sauce | raspberry sauce | strawberry topping | fruit coulis, fr: coulis de fruits rouges, de: fruchtsauce | beerensauce | beerenragout, ru: ягодный соус | кули, cs: žahour, es: salsa de frutos rojos, it: salsa ai frutti di bosco, pt: calda de frutas vermelhas | calda de morango, nl: bosvruchtensaus | aardbeiensaus, uk: кулі, he: קולי | רוטב פירות יער }
 
 buttercream:
   role: sweet
@@ -55,7 +55,7 @@ buttercream:
   defining: butter 34, sugar 60
   usual: milk 6
   occasional: egg white, soy lecithin
-  names: { en: frosting | butter icing, fr: crème au beurre, de: buttercreme, ja: バタークリーム, es: betún | crema de mantequilla }
+  names: { en: frosting | butter icing, fr: crème au beurre, de: buttercreme, ja: バタークリーム, es: betún | crema de mantequilla, he: קרם חמאה }
 
 cream cheese frosting:
   role: sweet
@@ -70,7 +70,7 @@ icing:
   defining: sugar 82
   usual: water 18
   occasional: milk, egg white
-  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa | lukrem, ru: глазурь | помадка, cs: poleva, uk: глазур, el: φρόστινγκ }
+  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa | lukrem, ru: глазурь | помадка, cs: poleva, uk: глазур, el: φρόστινγκ, he: פרוסטינג | בצק סוכר }
 
 meringue:
   role: sweet
@@ -84,7 +84,7 @@ lemon curd:
   serving: 35
   defining: lemon juice 25, sugar 33, egg 26
   usual: butter 16
-  names: { fr: crème au citron, nl: citroencurd, ru: курд, he: למון קארד }
+  names: { fr: crème au citron, nl: citroencurd, ru: курд, he: למון קארד | קרם לימון }
 
 frangipane:
   role: sweet
@@ -92,14 +92,14 @@ frangipane:
   defining: almond 26, butter 24, sugar 24, egg 21
   usual: wheat flour 5
   occasional: rum
-  names: { en: almond cream, fr: crème d'amande }
+  names: { en: almond cream, fr: crème d'amande, he: קרם שקדים | פרנג'יפן }
 
 mascarpone cream:
   role: sweet
   serving: 60
   defining: mascarpone 58
   usual: egg 22, sugar 14, cream 6
-  names: { de: mascarponecreme }
+  names: { de: mascarponecreme, he: קרם מסקרפונה }
 
 apple filling:
   role: sweet
@@ -137,7 +137,7 @@ refried beans:
   defining: pinto bean 80
   usual: lard 6, water 10, onion 3, salt 0.9
   occasional: cheese, soybean oil
-  names: { es: frijoles refritos | refritos, en: refried black beans | refried pinto beans | refried }
+  names: { es: frijoles refritos | refritos, en: refried black beans | refried pinto beans | refried, he: פריחולס }
 
 mexican rice:
   role: starch
@@ -167,7 +167,7 @@ burger patty:
   method: grilled
   usual: ground beef 99, salt 1
   occasional: breadcrumbs, egg, soy protein
-  names: { en: patty | smash patty | smashed patty | hamburger patty | beef patty | beef patties | patties | angus patty, ar: باتي }
+  names: { en: patty | smash patty | smashed patty | hamburger patty | beef patty | beef patties | patties | angus patty, ar: باتي, he: קציצת בקר | קציצת המבורגר }
 
 frozen custard:
   like: ice cream

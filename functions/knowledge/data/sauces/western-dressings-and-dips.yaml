@@ -4,7 +4,7 @@ mayonnaise:
   defining: vegetable oil 74, egg yolk 8
   usual: water 9, vinegar 5, mustard 1.5, sugar 1, salt 1.3
   occasional: soybean oil
-  names: { en: mayo | salad cream | miracle whip | duke's mayo | hellmann's | hellmans | mayonaise | baconnaise | kewpie, es: mayonesa | mahonesa | amayonesado | kimchinesa | sojanesa | trufanesa | chiponesa | maionesa, it: maionese, de: majonäse, pt: maionese | baconese | baconnese, nl: mayonaise | fritessaus | frietsaus | yofresh | halvanaise, sv: majonnäs | majo | majjo | majonäs | emulsion | sauce verte, pl: majonez | majo, cs: majonéza | majo | majolka, ru: майонез, uk: майонез, bg: майонеза, el: μαγιονέζα, tr: mayonez, ar: مايونيز | مايو, he: מיונז | מיו, hi: मेयोनीज़ | मेयो | मेयोनीज, th: มายองเนส | สลัดครีม | มาโย, vi: sốt mayonnaise | sốt trứng gà | mayonaise | mayonnaise | mayo | ma dô ne, id: mayones | mayonaise | mayonais | mayonise | mayonnais | mayo | mayonese, ms: mayonis | mayo | mayones | mayonise | mayonais, zh: 蛋黄酱 | 美乃滋 | 沙拉酱 | 沙律酱, ja: マヨネーズ | マヨ, ko: 마요네즈 | 마요 | 마요소스 }
+  names: { en: mayo | salad cream | miracle whip | duke's mayo | hellmann's | hellmans | mayonaise | baconnaise | kewpie, es: mayonesa | mahonesa | amayonesado | kimchinesa | sojanesa | trufanesa | chiponesa | maionesa, it: maionese, de: majonäse, pt: maionese | baconese | baconnese, nl: mayonaise | fritessaus | frietsaus | yofresh | halvanaise, sv: majonnäs | majo | majjo | majonäs | emulsion | sauce verte, pl: majonez | majo, cs: majonéza | majo | majolka, ru: майонез, uk: майонез, bg: майонеза, el: μαγιονέζα, tr: mayonez, ar: مايونيز | مايو, he: מיונז | מיו | מיונז יפני | מיונית, hi: मेयोनीज़ | मेयो | मेयोनीज, th: มายองเนส | สลัดครีม | มาโย, vi: sốt mayonnaise | sốt trứng gà | mayonaise | mayonnaise | mayo | ma dô ne, id: mayones | mayonaise | mayonais | mayonise | mayonnais | mayo | mayonese, ms: mayonis | mayo | mayones | mayonise | mayonais, zh: 蛋黄酱 | 美乃滋 | 沙拉酱 | 沙律酱, ja: マヨネーズ | マヨ, ko: 마요네즈 | 마요 | 마요소스 }
 
 aioli:
   role: sauce
@@ -20,7 +20,7 @@ chipotle mayo:
   defining: mayonnaise 84, chili 10
   usual: lime juice 5, garlic 1
   occasional: sour cream
-  names: { en: chipotle aioli | chipotle sauce | southwest sauce | southwest dressing | baja sauce | chipotle dressing | boom boom sauce | santa fe sauce | santa fe dressing | baja dressing | creamy chipotle | creamy jalapeno sauce | creamy salsa | peri peri mayo, es: aderezo de chipotle | aderezo chipotle }
+  names: { en: chipotle aioli | chipotle sauce | southwest sauce | southwest dressing | baja sauce | chipotle dressing | boom boom sauce | santa fe sauce | santa fe dressing | baja dressing | creamy chipotle | creamy jalapeno sauce | creamy salsa | peri peri mayo, es: aderezo de chipotle | aderezo chipotle, he: איולי צ'יפוטלה | מיונז צ'יפוטלה }
 
 creamy garlic sauce:
   role: sauce
@@ -43,7 +43,7 @@ remoulade:
   defining: mayonnaise 76
   usual: pickle 10, mustard 6, caper 3, parsley 2, lemon juice 3
   occasional: anchovy, yogurt
-  names: { en: remoulade sauce | comeback sauce | comeback | cajun remoulade | blossom sauce, de: remouladensauce | remouladensoße, nl: remouladesaus, sv: remouladsås | remoulad | skarpsås, cs: remuláda, es: remolada, ru: ремулад, pl: remulada | sos duński, bg: ремулада }
+  names: { en: remoulade sauce | comeback sauce | comeback | cajun remoulade | blossom sauce, de: remouladensauce | remouladensoße, nl: remouladesaus, sv: remouladsås | remoulad | skarpsås, cs: remuláda, es: remolada, ru: ремулад, pl: remulada | sos duński, bg: ремулада, he: רמולד }
 
 burger sauce:
   role: sauce
@@ -66,6 +66,7 @@ cocktail sauce:
   serving: 40
   defining: ketchup 82, horseradish 11
   usual: lemon juice 5, worcestershire sauce 2
+  names: { he: רוטב קוקטייל }
 
 rouille:
   role: sauce
@@ -104,7 +105,7 @@ thousand island dressing:
   defining: mayonnaise 58, ketchup 20
   usual: pickle 13, onion 4, sugar 3, vinegar 2
   occasional: worcestershire sauce
-  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce | 1000 isle | thousand isle, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink, pl: tysiąca wysp | 1000 wysp, bg: хиляда острова, es: mil islas | aderezo mil islas | salsa mil islas }
+  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce | 1000 isle | thousand isle, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים | רוטב אלף האיים | אלף איים | רוטב רוסי, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink, pl: tysiąca wysp | 1000 wysp, bg: хиляда острова, es: mil islas | aderezo mil islas | salsa mil islas }
 
 honey mustard:
   role: sauce
@@ -127,7 +128,7 @@ balsamic vinaigrette:
   defining: olive oil 50, balsamic vinegar 30
   usual: water 10, dijon mustard 4, sugar 5, salt 1.3
   occasional: honey, soybean oil
-  names: { en: balsamic dressing, de: balsamicodressing, ko: 발사믹드레싱 }
+  names: { en: balsamic dressing, de: balsamicodressing, ko: 발사믹드레싱, he: ויניגרט בלסמי }
 
 italian dressing:
   role: sauce
@@ -151,7 +152,7 @@ salad dressing:
   defining: vegetable oil 42
   usual: vinegar 18, water 30, sugar 5, mustard 3, salt 1.5
   occasional: egg yolk, yogurt, soybean oil
-  names: { en: dressing | house dressing, es: aderezo | aliño, de: salatsauce | salatdressing | hausdressing, cs: dresink | zálivka | dresing | dressing | dresinky, ru: заправка, bg: дресинг, el: ντρέσινγκ, th: น้ำสลัด, ja: ドレッシング | ドレ, ko: 드레싱 | 드레씽, zh: 色拉酱, nl: slasaus, uk: заправка, pl: dresing }
+  names: { en: dressing | house dressing, es: aderezo | aliño, de: salatsauce | salatdressing | hausdressing, cs: dresink | zálivka | dresing | dressing | dresinky, ru: заправка, bg: дресинг, el: ντρέσινγκ, th: น้ำสลัด, ja: ドレッシング | ドレ, ko: 드레싱 | 드레씽, zh: 色拉酱, nl: slasaus, uk: заправка, pl: dresing, he: דרסינג | רוטב לסלט }
 
 green goddess dressing:
   role: sauce
@@ -167,7 +168,7 @@ yogurt dressing:
   defining: yogurt 78
   usual: vegetable oil 12, lemon juice 6, sugar 2, mustard 1, salt 1
   occasional: mayonnaise
-  names: { de: joghurtdressing | joghurtdip, nl: yoghurtdressing, sv: yoghurtsås, pl: sos jogurtowy, cs: jogurtový dresink, bg: млечен сос, ko: 요거트드레싱 | 요구르트드레싱 | 요거트소스, es: salsa de yogur | salsa yogur, it: salsa yogurt | salsa allo yogurt, pt: molho de iogurte }
+  names: { de: joghurtdressing | joghurtdip, nl: yoghurtdressing, sv: yoghurtsås, pl: sos jogurtowy, cs: jogurtový dresink, bg: млечен сос, ko: 요거트드레싱 | 요구르트드레싱 | 요거트소스, es: salsa de yogur | salsa yogur, it: salsa yogurt | salsa allo yogurt, pt: molho de iogurte, he: רוטב יוגורט }
 
 poppy seed dressing:
   role: sauce
@@ -241,14 +242,14 @@ pico de gallo:
   serving: 45
   defining: tomato 68, onion 20
   usual: jalapeño 4, cilantro 3, lime juice 4, salt 1
-  names: { en: pico | salsa fresca, es: salsa mexicana | pebre | chirmol | salsa bandera | xnipec, pt: vinagrete | molho à campanha, sv: tomatröra, it: alla catalana | catalana di | crudaiola }
+  names: { en: pico | salsa fresca, es: salsa mexicana | pebre | chirmol | salsa bandera | xnipec, pt: vinagrete | molho à campanha, sv: tomatröra, it: alla catalana | catalana di | crudaiola, he: פיקו דה גאיו }
 
 salsa criolla:
   role: sauce
   serving: 40
   defining: onion 72
   usual: lime juice 14, chili 6, cilantro 3, vegetable oil 4, salt 1
-  names: { es: sarza criolla | chalaca | chalaquita | zarza criolla, en: chalaca | chalaquita }
+  names: { es: sarza criolla | chalaca | chalaquita | zarza criolla, en: chalaca | chalaquita, he: קריאוז'ה | קריולה }
 
 mango salsa:
   role: sauce
@@ -298,7 +299,7 @@ onion jam:
   defining: onion 70
   usual: brown sugar 16, balsamic vinegar 9, vegetable oil 5, salt 0.6
   occasional: butter, red wine
-  names: { en: onion relish | onion marmalade | red onion chutney | onion chutney | red onion marmalade, fr: confit d'oignons, de: zwiebelmarmelade, cs: cibulová marmeláda }
+  names: { en: onion relish | onion marmalade | red onion chutney | onion chutney | red onion marmalade, fr: confit d'oignons, de: zwiebelmarmelade, cs: cibulová marmeláda, he: ריבת בצל }
 
 bacon jam:
   role: topping
@@ -306,13 +307,14 @@ bacon jam:
   defining: bacon 42, onion 34
   usual: brown sugar 15, vinegar 9
   occasional: whiskey
+  names: { he: ריבת בייקון }
 
 ajvar:
   role: sauce
   serving: 40
   defining: bell pepper 72
   usual: eggplant 16, sunflower oil 9, garlic 1, vinegar 1, salt 1.2
-  names: { en: pindjur | zacusca, ru: айвар, bg: айвар, sv: paprikaröra | aijvar, de: ayvar }
+  names: { en: pindjur | zacusca, ru: айвар, bg: айвар, sv: paprikaröra | aijvar, de: ayvar, he: אייבר }
 
 lyutenitsa:
   role: sauce
@@ -334,7 +336,7 @@ taramasalata:
   defining: fish roe 18, vegetable oil 45
   usual: bread 22, lemon juice 8, onion 5
   occasional: almond
-  names: { en: taramosalata | tarama, bg: тарама хайвер, el: ταραμοσαλάτα | ταραμάς, he: איקרא }
+  names: { en: taramosalata | tarama, bg: тарама хайвер, el: ταραμοσαλάτα | ταραμάς, he: איקרא | טרמה | טרמוסלטה }
 
 skordalia:
   role: sauce
@@ -349,7 +351,7 @@ tirokafteri:
   serving: 70
   defining: feta 60, chili 6
   usual: greek yogurt 18, bell pepper 8, olive oil 8
-  names: { en: htipiti | whipped feta | spicy feta dip, el: τυροκαυτερή | χτυπητή | τυροσαλάτα, bg: тирокафтери | тиросалата, de: chtipiti | htipiti | ktipiti }
+  names: { en: htipiti | whipped feta | spicy feta dip, el: τυροκαυτερή | χτυπητή | τυροσαλάτα, bg: тирокафтери | тиросалата, de: chtipiti | htipiti | ktipiti, he: טירוקפטרי }
 
 dijonnaise:
   role: sauce

@@ -21,7 +21,7 @@ sauce vierge:
   serving: 35
   defining: olive oil 42, tomato 44
   usual: lemon juice 8, basil 3, shallot 3, salt 1
-  names: { en: vierge, nl: antiboise }
+  names: { en: vierge, nl: antiboise, he: רוטב ויירז' }
 
 soubise:
   role: sauce
@@ -44,7 +44,7 @@ balsamic glaze:
   serving: 12
   defining: balsamic vinegar 80
   usual: sugar 20
-  names: { en: balsamic reduction | balsamic drizzle | balsamic syrup, he: בלסמי מצומצם, ru: крем бальзамик | бальзамический крем }
+  names: { en: balsamic reduction | balsamic drizzle | balsamic syrup, he: בלסמי מצומצם | צמצום בלסמי | קרם בלסמי, ru: крем бальзамик | бальзамический крем }
 
 tonnato sauce:
   role: sauce
@@ -117,13 +117,14 @@ emulsion:
   serving: 25
   usual: vegetable oil 50, water 40, lemon juice 8, salt 1
   occasional: egg yolk, butter, soy lecithin
-  names: { pt: emulsão, fr: émulsion, it: emulsione, bg: емулсия, pl: emulsja, cs: emulze, ru: эмульсия }
+  names: { pt: emulsão, fr: émulsion, it: emulsione, bg: емулсия, pl: emulsja, cs: emulze, ru: эмульсия, he: אמולסיה | אמולסיית }
 
 espuma:
   role: topping
   serving: 20
   usual: cream 45, water 54, salt 0.6
   occasional: egg white, soy lecithin, gelatin
+  names: { he: אספומה }
 
 mousseline:
   role: topping
@@ -144,7 +145,7 @@ tomato jam:
   serving: 25
   defining: tomato 68
   usual: sugar 22, vinegar 9, salt 1
-  names: { en: tomato relish | tomato chutney | burger relish | pepper relish | chilli relish }
+  names: { en: tomato relish | tomato chutney | burger relish | pepper relish | chilli relish, he: ריבת עגבניות }
 
 chow-chow:
   role: topping
@@ -283,12 +284,13 @@ brittle:
   defining: sugar 62
   usual: butter 8, nut 30
   occasional: sesame
+  names: { he: קרוקנט | בריטל | קראנץ' סוכר }
 
 gelée:
   role: topping
   serving: 20
   usual: juice 84, sugar 14, gelatin 2
-  names: { en: gel | fluid gel | pâte de fruit }
+  names: { en: gel | fluid gel | pâte de fruit, he: ג'לי | ג'ל }
 
 pesto aioli:
   role: sauce
@@ -450,7 +452,7 @@ vegan mayonnaise:
   defining: vegetable oil 68
   usual: soy milk 24, vinegar 5, mustard 1.5, salt 1.2
   occasional: cashew
-  names: { en: vegenaise | veganaise | vegan mayo | vegan aioli, cs: sojanéza }
+  names: { en: vegenaise | veganaise | vegan mayo | vegan aioli, cs: sojanéza, he: מיונז טבעוני }
 
 lox spread:
   role: sauce
@@ -484,7 +486,7 @@ spicy tuna mix:
   defining: tuna 80
   usual: spicy mayo 16, sesame oil 1, soy sauce 2
   occasional: tobiko, tenkasu
-  names: { en: spicy tuna | spicy ahi }
+  names: { en: spicy tuna | spicy ahi, he: ספייסי טונה }
 
 meunière sauce:
   role: sauce

@@ -76,7 +76,7 @@ roux:
   serving: 15
   defining: wheat flour 50
   usual: butter 50
-  names: { de: mehlschwitze | einbrenne | gebunden | einbrenn, pl: zasmażka, cs: jíška, bg: запръжка, en: beurre manié, tr: meyane }
+  names: { de: mehlschwitze | einbrenne | gebunden | einbrenn, pl: zasmażka, cs: jíška, bg: запръжка, en: beurre manié, tr: meyane, he: רביכה }
 
 egg and yogurt liaison:
   role: sauce
@@ -147,7 +147,7 @@ savoury dip:
   role: sauce
   serving: 50
   usual: sour cream 42, mayonnaise 34, cream cheese 16, onion 6, salt 0.6
-  names: { en: creamy dip, de: currydip | gurkendip | paprikadip | senfdip | meerrettichdip | zitronendip | limettendip | cocktaildip, bg: разядка | дип, el: ντιπ | αλοιφή, fr: tartinade, he: מתבלים | מתבלי }
+  names: { en: creamy dip, de: currydip | gurkendip | paprikadip | senfdip | meerrettichdip | zitronendip | limettendip | cocktaildip, bg: разядка | дип, el: ντιπ | αλοιφή, fr: tartinade, he: מתבלים | מתבלי | דיפ | דיפים }
 
 garlic dipping oil:
   role: fat
@@ -287,7 +287,7 @@ soup pearls:
   serving: 12
   defining: wheat flour 55
   usual: vegetable oil 28, egg 10, milk 7
-  names: { pl: groszek ptysiowy, cs: smažený hrášek | fritovaný hrášek, de: backerbsen | schöberl }
+  names: { pl: groszek ptysiowy, cs: smažený hrášek | fritovaný hrášek, de: backerbsen | schöberl, he: שקדי מרק }
 
 egg drop dumplings:
   role: starch
@@ -332,7 +332,7 @@ pan juices:
   english: jus
   usual: beef stock 88, red wine 8, tomato paste 2, cornstarch 2
   occasional: butter, wheat flour
-  names: { de: jus | natursoße | natursauce | naturjus | natursaft | saftl, sv: sky | steksky | jus, pl: sos własny | sosie własnym, cs: vlastní šťáva | přírodní šťáva | se šťávou | ve šťávě, bg: собствен сос, ru: собственный сок, es: en su jugo | su jugo }
+  names: { de: jus | natursoße | natursauce | naturjus | natursaft | saftl, sv: sky | steksky | jus, pl: sos własny | sosie własnym, cs: vlastní šťáva | přírodní šťáva | se šťávou | ve šťávě, bg: собствен сос, ru: собственный сок, es: en su jugo | su jugo, he: מיצי צלייה }
 
 wok vegetables:
   role: vegetable
@@ -571,7 +571,7 @@ foam:
   generic: true
   usual: cream 45, vegetable stock 48, butter 7
   occasional: soy lecithin, egg white
-  names: { de: schaum | schäumchen, sv: skum, nl: schuim | schuimpje, it: spuma, pl: pianka | piana, es: espuma, bg: пяна, el: αφρός, he: קציפה }
+  names: { de: schaum | schäumchen, sv: skum, nl: schuim | schuimpje, it: spuma, pl: pianka | piana, es: espuma, bg: пяна, el: αφρός, he: קציפה | קצף }
 
 stuvning:
   role: sauce

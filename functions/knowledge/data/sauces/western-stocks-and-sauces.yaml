@@ -4,7 +4,7 @@ chicken stock:
   defining: water 96, chicken 2
   usual: onion 1, carrot 1, celery 1, salt 0.7
   occasional: wheat flour, soy protein
-  names: { en: chicken broth | chicken bouillon, es: caldo de ave, fr: bouillon de volaille | fond de volaille, it: brodo di pollo, de: hühnerbrühe | geflügelfond | hühnerfond, pt: caldo de galinha, nl: kippenbouillon, sv: kycklingbuljong, pl: bulion drobiowy, cs: kuřecí vývar, ru: куриный бульон, uk: курячий бульйон, bg: пилешки бульон, tr: tavuk suyu, ja: チキンブイヨン, ko: 닭육수 }
+  names: { en: chicken broth | chicken bouillon, es: caldo de ave, fr: bouillon de volaille | fond de volaille, it: brodo di pollo, de: hühnerbrühe | geflügelfond | hühnerfond, pt: caldo de galinha, nl: kippenbouillon, sv: kycklingbuljong, pl: bulion drobiowy, cs: kuřecí vývar, ru: куриный бульон, uk: курячий бульйон, bg: пилешки бульон, tr: tavuk suyu, ja: チキンブイヨン, ko: 닭육수, he: ציר עוף }
 
 beef stock:
   role: liquid
@@ -12,14 +12,14 @@ beef stock:
   defining: water 96, beef 2
   usual: onion 1, carrot 1, celery 1, salt 0.7
   occasional: wheat flour, soy protein
-  names: { en: beef broth | bone broth | veal stock, es: caldo de carne, fr: bouillon de bœuf | fond de veau, it: brodo di carne, de: rinderbrühe | fleischbrühe | kalbsfond | rinderfond, nl: runderbouillon, pl: bulion wołowy, cs: hovězí vývar, ru: говяжий бульон, bg: телешки бульон, tr: et suyu | kemik suyu, sv: kalvfond | oxbuljong | kalvsky | nötbuljong | nötfond | fond | oxfond }
+  names: { en: beef broth | bone broth | veal stock, es: caldo de carne, fr: bouillon de bœuf | fond de veau, it: brodo di carne, de: rinderbrühe | fleischbrühe | kalbsfond | rinderfond, nl: runderbouillon, pl: bulion wołowy, cs: hovězí vývar, ru: говяжий бульон, bg: телешки бульон, tr: et suyu | kemik suyu, sv: kalvfond | oxbuljong | kalvsky | nötbuljong | nötfond | fond | oxfond, he: ציר בקר | ציר עגל | ציר עצמות }
 
 vegetable stock:
   role: liquid
   serving: 250
   defining: water 96
   usual: onion 1, carrot 1, celery 1, salt 0.7
-  names: { en: vegetable broth, es: caldo de verduras, fr: bouillon de légumes, it: brodo vegetale, de: gemüsebrühe | gemüsefond, pt: caldo de legumes, nl: groentebouillon, cs: zeleninový vývar, ru: овощной бульон, sv: grönsaksbuljong | grönsaksfond }
+  names: { en: vegetable broth, es: caldo de verduras, fr: bouillon de légumes, it: brodo vegetale, de: gemüsebrühe | gemüsefond, pt: caldo de legumes, nl: groentebouillon, cs: zeleninový vývar, ru: овощной бульон, sv: grönsaksbuljong | grönsaksfond, he: ציר ירקות }
 
 fish stock:
   role: liquid
@@ -27,7 +27,7 @@ fish stock:
   defining: water 96, white fish 2
   usual: onion 1, celery 1, salt 0.7
   occasional: shrimp, white wine
-  names: { en: fish broth | fumet, es: caldo de pescado, fr: fumet de poisson, it: brodo di pesce | fumetto, de: fischfond, pt: caldo de peixe, nl: visbouillon, sv: fiskbuljong, ru: рыбный бульон }
+  names: { en: fish broth | fumet, es: caldo de pescado, fr: fumet de poisson, it: brodo di pesce | fumetto, de: fischfond, pt: caldo de peixe, nl: visbouillon, sv: fiskbuljong, ru: рыбный бульон, he: ציר דגים }
 
 shellfish stock:
   role: liquid
@@ -35,7 +35,7 @@ shellfish stock:
   defining: water 95, shrimp 3
   usual: white fish 1, celery 1, tomato paste 1, salt 0.7
   occasional: crab, white wine
-  names: { en: seafood stock | seafood broth | lobster stock, es: caldo de marisco, de: krustentierfond }
+  names: { en: seafood stock | seafood broth | lobster stock, es: caldo de marisco, de: krustentierfond, he: ציר סרטנים | ציר פירות ים }
 
 tomato sauce:
   role: sauce
@@ -43,7 +43,7 @@ tomato sauce:
   defining: tomato 90
   usual: olive oil 5, onion 6, garlic 1, basil 0.5, sugar 1, salt 0.8
   occasional: celery
-  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate | à pizzaiolo | à caçadora, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka | neapolská omáčka | sugo | tomatový základ | rajčatový základ, ru: томатный соус | соус томатный, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا, he: רוטב עגבניות | נפוליטנה | פומודורו | נפולטנה, vi: sốt cà chua | sốt cà | xốt cà, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
+  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate | à pizzaiolo | à caçadora, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka | neapolská omáčka | sugo | tomatový základ | rajčatový základ, ru: томатный соус | соус томатный, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا, he: רוטב עגבניות | נפוליטנה | פומודורו | נפולטנה | מרינרה | רוטב אדום | רוטב פיצה | סוגו, vi: sốt cà chua | sốt cà | xốt cà, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
 
 arrabbiata sauce:
   role: sauce
@@ -82,7 +82,7 @@ cheese sauce:
   defining: cheddar 32, milk 56
   usual: butter 6, wheat flour 4, salt 0.6
   occasional: mustard, soybean oil
-  names: { en: mornay | mornay sauce | cheddar sauce | beer cheese | fonduta | pub cheese | cheese fonduta | beer cheese dip | beer cheese sauce, es: salsa de queso | a la suiza, fr: sauce fromagère | sauce au fromage | orloff | orlov | jurassienne | comtoise | franc-comtoise | valdostaine, it: alla bava, de: käsesauce | käsesoße | vier-käse-sauce | vier-käse-soße | käse-sahne-sauce | käse-sahne-soße | sahne-käse-sauce | schweizer art, pt: molho de queijo | molho quatro queijos, nl: kaassaus, sv: ostsås, pl: sos serowy, cs: sýrová omáčka, ru: сырный соус | соус сырный, uk: сирний соус, zh: 芝士酱 | 起司酱, ja: チーズソース, ko: 치즈소스, vi: sốt phô mai | sốt phomai | xốt phô mai, id: saus keju | saos keju, ms: sos keju | sos cheese | cheese leleh | cheese banjir, tr: cheddar sos | peynir sosu, ar: صوص جبنة | صوص شيدر, he: רוטב גבינות, hi: चीज़ सॉस, th: ซอสชีส | ชีสดิป, bg: сос от сирена | сос със сирена | сос чедър | сос четири сирена | сирене сос }
+  names: { en: mornay | mornay sauce | cheddar sauce | beer cheese | fonduta | pub cheese | cheese fonduta | beer cheese dip | beer cheese sauce, es: salsa de queso | a la suiza, fr: sauce fromagère | sauce au fromage | orloff | orlov | jurassienne | comtoise | franc-comtoise | valdostaine, it: alla bava, de: käsesauce | käsesoße | vier-käse-sauce | vier-käse-soße | käse-sahne-sauce | käse-sahne-soße | sahne-käse-sauce | schweizer art, pt: molho de queijo | molho quatro queijos, nl: kaassaus, sv: ostsås, pl: sos serowy, cs: sýrová omáčka, ru: сырный соус | соус сырный, uk: сирний соус, zh: 芝士酱 | 起司酱, ja: チーズソース, ko: 치즈소스, vi: sốt phô mai | sốt phomai | xốt phô mai, id: saus keju | saos keju, ms: sos keju | sos cheese | cheese leleh | cheese banjir, tr: cheddar sos | peynir sosu, ar: صوص جبنة | صوص شيدر, he: רוטב גבינות | מורניי | רוטב צ'דר, hi: चीज़ सॉस, th: ซอสชีส | ชีสดิป, bg: сос от сирена | сос със сирена | сос чедър | сос четири сирена | сирене сос }
 
 alfredo sauce:
   role: sauce
@@ -98,7 +98,7 @@ cream sauce:
   defining: cream 48
   usual: vegetable stock 38, butter 5, wheat flour 3, onion 4, salt 0.5
   occasional: white wine, chicken stock
-  names: { en: creamy sauce, es: salsa de nata | salsa cremosa | al verdeo | salsa caruso | caruso | parisienne | a la parisienne | salsa poblana | a la poblana | salsa de foie | salsa al cava | salsa de cava | salsa de trufa | salsa trufada | salsa de piquillos, fr: sauce à la crème | sauce crème | sauce normande | sauce suprême | normande | à la normande | vallée d'auge | à la crème | sauce foie gras | sauce au foie gras | archiduc | sauce archiduc | bressane | cauchoise | augeronne, de: rahmsauce | rahmsoße | sahnesauce | sahnesoße | in rahm | im rahm | petersilienrahm | kräuterrahm, pt: molho de natas | à marrare | à piamontese | à piemontese | molho de café, nl: roomsaus, sv: gräddsås | gräddsky | enbärssås | viltsås | calvadossås | cidersås | cognacssås | konjakssås | whiskysås | cognacsås, pl: sos śmietanowy, cs: smetanová omáčka | na smetaně, ru: сливочный соус | соус сливочный, uk: вершковий соус, bg: сметанов сос, zh: 奶油汁, ja: クリームソース | クリーム煮, ko: 크림소스, vi: sốt kem | xốt kem | sốt kem tươi | sốt trắng, tr: krema sos | beyaz sos, ar: وايت صوص | صوص أبيض | صوص كريمة, he: רוטב שמנת, hi: वाइट सॉस, th: ครีมซอส | ซอสครีม | ซอสขาว, id: saus krim, el: αλά κρεμ | α λα κρεμ | μπλανκέτ, it: salsa alla panna }
+  names: { en: creamy sauce, es: salsa de nata | salsa cremosa | al verdeo | salsa caruso | caruso | parisienne | a la parisienne | salsa poblana | a la poblana | salsa de foie | salsa al cava | salsa de cava | salsa de trufa | salsa trufada | salsa de piquillos, fr: sauce à la crème | sauce crème | sauce normande | sauce suprême | normande | à la normande | vallée d'auge | à la crème | sauce foie gras | sauce au foie gras | archiduc | sauce archiduc | bressane | cauchoise | augeronne, de: rahmsauce | rahmsoße | sahnesauce | sahnesoße | in rahm | im rahm | petersilienrahm | kräuterrahm, pt: molho de natas | à marrare | à piamontese | à piemontese | molho de café, nl: roomsaus, sv: gräddsås | gräddsky | enbärssås | viltsås | calvadossås | cidersås | cognacssås | konjakssås | whiskysås | cognacsås, pl: sos śmietanowy, cs: smetanová omáčka | na smetaně, ru: сливочный соус | соус сливочный, uk: вершковий соус, bg: сметанов сос, zh: 奶油汁, ja: クリームソース | クリーム煮, ko: 크림소스, vi: sốt kem | xốt kem | sốt kem tươi | sốt trắng, tr: krema sos | beyaz sos, ar: وايت صوص | صوص أبيض | صوص كريمة, he: רוטב שמנת | רוטב לבן, hi: वाइट सॉस, th: ครีมซอส | ซอสครีม | ซอสขาว, id: saus krim, el: αλά κρεμ | α λα κρεμ | μπλανκέτ, it: salsa alla panna }
 
 mushroom sauce:
   role: sauce
@@ -114,7 +114,7 @@ peppercorn sauce:
   defining: black pepper 2
   usual: cream 45, beef stock 40, butter 5, brandy 3, wheat flour 2, shallot 3
   occasional: mustard, worcestershire sauce
-  names: { en: pepper sauce | green peppercorn sauce | au poivre | poivre | brandy peppercorn, es: salsa de pimienta | a la pimienta | a la pimienta verde | salsa pimienta, fr: sauce au poivre | sauce poivre, it: salsa al pepe verde, de: pfeffersauce | pfeffersoße | pfefferrahmsauce | madagaskar, nl: pepersaus | peperroomsaus, sv: pepparsås | grönpepparsås, pl: sos pieprzowy, cs: pepřová omáčka | na pepři | na zeleném pepři, ru: перечный соус, bg: пепър сос, vi: sốt tiêu xanh, tr: karabiber sos, ar: صوص الفلفل, he: רוטב פלפלת, ja: ペッパーソース, pt: molho poivre | molho de pimenta verde, uk: перцевий соус, el: σάλτσα πιπεριού }
+  names: { en: pepper sauce | green peppercorn sauce | au poivre | poivre | brandy peppercorn, es: salsa de pimienta | a la pimienta | a la pimienta verde | salsa pimienta, fr: sauce au poivre | sauce poivre, it: salsa al pepe verde, de: pfeffersauce | pfeffersoße | pfefferrahmsauce | madagaskar, nl: pepersaus | peperroomsaus, sv: pepparsås | grönpepparsås, pl: sos pieprzowy, cs: pepřová omáčka | na pepři | na zeleném pepři, ru: перечный соус, bg: пепър сос, vi: sốt tiêu xanh, tr: karabiber sos, ar: صوص الفلفل, he: רוטב פלפלת | רוטב פלפל, ja: ペッパーソース, pt: molho poivre | molho de pimenta verde, uk: перцевий соус, el: σάλτσα πιπεριού }
 
 gravy:
   role: sauce
@@ -122,7 +122,7 @@ gravy:
   defining: beef stock 86
   usual: wheat flour 6, butter 5, onion 2, salt 0.4, soup base 0.5
   occasional: soy sauce
-  names: { en: brown gravy | onion gravy | pan gravy, fr: sauce brune, de: bratensauce | bratensoße | bratensaft | zwiebelsauce | zwiebelsoße | kümmelsauce | kümmelsoße | majoransauce | majoransoße | specksoße | specksauce | thymiansauce | thymiansoße | rosmarinsauce | rosmarinsoße | braune soße | braune sauce | dunkle soße | wildsauce | wildsoße | wacholdersauce | wacholdersoße | schmorsauce | schmorsoße | entensauce, sv: brunsås | löksås | skysås, pl: sos pieczeniowy, cs: výpek, ru: подлива | подливка, bg: сос грейви | сос печено | сос от печено | кафяв сос, ja: グレービー, ko: 그레이비, uk: підлива, ar: جريفي, th: เกรวี่ | น้ำเกรวี่, he: ציר בקר מצומצם, zh: 肉汁 | 烧汁, es: salsa de carne | jugo de carne, it: sugo d'arrosto | fondo di cottura, pt: molho ferrugem | molho roti | molho de carne | molho escuro, nl: jus | vleesjus | bruine saus }
+  names: { en: brown gravy | onion gravy | pan gravy, fr: sauce brune, de: bratensauce | bratensoße | bratensaft | zwiebelsauce | zwiebelsoße | kümmelsauce | kümmelsoße | majoransauce | majoransoße | specksoße | specksauce | thymiansauce | thymiansoße | rosmarinsauce | rosmarinsoße | braune soße | braune sauce | dunkle soße | wildsauce | wildsoße | wacholdersauce | wacholdersoße | schmorsauce | schmorsoße | entensauce, sv: brunsås | löksås | skysås, pl: sos pieczeniowy, cs: výpek, ru: подлива | подливка, bg: сос грейви | сос печено | сос от печено | кафяв сос, ja: グレービー, ko: 그레이비, uk: підлива, ar: جريفي, th: เกรวี่ | น้ำเกรวี่, he: ציר בקר מצומצם | גרייבי, zh: 肉汁 | 烧汁, es: salsa de carne | jugo de carne, it: sugo d'arrosto | fondo di cottura, pt: molho ferrugem | molho roti | molho de carne | molho escuro, nl: jus | vleesjus | bruine saus }
 
 poultry gravy:
   role: sauce
@@ -146,7 +146,7 @@ demi-glace:
   defining: beef stock 85
   usual: red wine 6, tomato paste 3, butter 4, wheat flour 3
   occasional: soy sauce
-  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert | charcutière, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас | демигласс, ja: デミグラスソース | デミグラス | デミ | ブラウンソース | デミソース, ko: 데미글라스, cs: silná šťáva, he: דמי גלאס, th: เดมิกลาส, bg: демиглас, uk: деміглас, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس }
+  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert | charcutière, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас | демигласс, ja: デミグラスソース | デミグラス | デミ | ブラウンソース | デミソース, ko: 데미글라스, cs: silná šťáva, he: דמי גלאס | דמי גלס, th: เดมิกลาส, bg: демиглас, uk: деміглас, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس }
 
 red wine sauce:
   role: sauce
@@ -162,7 +162,7 @@ white wine sauce:
   defining: white wine 25
   usual: cream 35, vegetable stock 25, butter 9, shallot 4, wheat flour 2, salt 0.5
   occasional: fish stock
-  names: { en: bonne femme | bercy | dugléré | sauce vin blanc | sauce vin jaune, es: salsa de vino blanco, fr: sauce au vin blanc | sauce champagne | sauce au champagne | sauce riesling | sauce au riesling, de: weißweinsauce | rieslingsauce, nl: wittewijnsaus, sv: vitvinssås | champagnesås | vermouthsås | vitvinsås, bg: сос с бяло вино | сос от бяло вино }
+  names: { en: bonne femme | bercy | dugléré | sauce vin blanc | sauce vin jaune, es: salsa de vino blanco, fr: sauce au vin blanc | sauce champagne | sauce au champagne | sauce riesling | sauce au riesling, de: weißweinsauce | rieslingsauce, nl: wittewijnsaus, sv: vitvinssås | champagnesås | vermouthsås | vitvinsås, bg: сос с бяло вино | сос от бяло вино, he: רוטב יין לבן }
 
 beer sauce:
   role: sauce
@@ -183,7 +183,7 @@ mustard sauce:
   serving: 60
   defining: mustard 12
   usual: cream sauce 88
-  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde | à la dijonnaise | gaston gérard, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda | à mostarda | à dijon, el: σάλτσα μουστάρδας | σως μουστάρδας, uk: гірчичний соус, tr: hardal soslu }
+  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde | à la dijonnaise | gaston gérard, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda | à mostarda | à dijon, el: σάλτσα μουστάρδας | σως μουστάρδας, uk: гірчичний соус, tr: hardal soslu, he: רוטב חרדל }
 
 dill sauce:
   role: sauce
@@ -214,7 +214,7 @@ hollandaise:
   defining: butter 62, egg yolk 22
   usual: lemon juice 6, water 9, salt 0.7
   occasional: mustard, soybean oil
-  names: { en: hollandaise sauce | choron | maltaise | mousseline sauce | sauce mousseline | foyot, es: salsa holandesa, fr: sauce hollandaise | sauce mousseline | hollandaise, it: salsa olandese, pt: molho holandês, nl: hollandaisesaus, sv: hollandaisesås, pl: sos holenderski, cs: holandská omáčka, ru: голландский соус | голландез, bg: холандез | холандски сос, zh: 荷兰酱, ja: オランデーズ, ko: 홀랜다이즈, uk: голландський соус | голландез, el: ολαντέζ | ολλανδέζ, ar: هولنديز, he: הולנדז, hi: हॉलैंडेज़, th: ฮอลแลนเดส }
+  names: { en: hollandaise sauce | choron | maltaise | mousseline sauce | sauce mousseline | foyot, es: salsa holandesa, fr: sauce hollandaise | sauce mousseline | hollandaise, it: salsa olandese, pt: molho holandês, nl: hollandaisesaus, sv: hollandaisesås, pl: sos holenderski, cs: holandská omáčka, ru: голландский соус | голландез, bg: холандез | холандски сос, zh: 荷兰酱, ja: オランデーズ, ko: 홀랜다이즈, uk: голландський соус | голландез, el: ολαντέζ | ολλανδέζ, ar: هولنديز, he: הולנדז | הולנדייז, hi: हॉलैंडेज़, th: ฮอลแลนเดส }
 
 bearnaise:
   role: sauce
@@ -222,7 +222,7 @@ bearnaise:
   defining: butter 62, egg yolk 22, tarragon 1
   usual: shallot 5, vinegar 6, white wine 3, salt 0.7
   occasional: mustard
-  names: { en: bearnaise sauce | paloise, es: salsa bearnesa | bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז, el: μπεαρνέζ, pl: berneński, cs: bearnská, it: salsa bernese | bernese }
+  names: { en: bearnaise sauce | paloise, es: salsa bearnesa | bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז | ברנז, el: μπεαρνέζ, pl: berneński, cs: bearnská, it: salsa bernese | bernese }
 
 beurre blanc:
   role: sauce
@@ -230,7 +230,7 @@ beurre blanc:
   defining: butter 58
   usual: white wine 18, cream 14, shallot 6, lemon juice 4, salt 0.6
   occasional: fish stock
-  names: { en: butter sauce | lemon butter | lemon butter sauce | beurre monté | beurre rouge | butter emulsion | champagne sauce | beurre fondue | white wine butter, de: buttersauce | zitronenbutter, nl: botersaus, sv: smörsås | sandefjordsås | citronsmörsås | brynt smörsås | sandefjordssås, bg: маслен сос | маслено-лимонов сос, fr: beurre nantais | beurre rouge | à la nantaise | sauce nantaise }
+  names: { en: butter sauce | lemon butter | lemon butter sauce | beurre monté | beurre rouge | butter emulsion | champagne sauce | beurre fondue | white wine butter, de: buttersauce | zitronenbutter, nl: botersaus, sv: smörsås | sandefjordsås | citronsmörsås | brynt smörsås | sandefjordssås, bg: маслен сос | маслено-лимонов сос, fr: beurre nantais | beurre rouge | à la nantaise | sauce nantaise, he: בר בלאן | חמאה לבנה }
 
 garlic butter:
   role: fat
@@ -277,7 +277,7 @@ red pesto:
   defining: sun-dried tomato 35, olive oil 35
   usual: parmesan 10, almond 8, basil 5, garlic 2
   occasional: cashew
-  names: { en: sun-dried tomato pesto | trapanese, it: pesto rosso | pesto trapanese | pesto alla siciliana, de: rotes pesto | rotem pesto | tomatenpesto }
+  names: { en: sun-dried tomato pesto | trapanese, it: pesto rosso | pesto trapanese | pesto alla siciliana, de: rotes pesto | rotem pesto | tomatenpesto, he: פסטו אדום | פסטו עגבניות מיובשות }
 
 walnut sauce:
   role: sauce
@@ -308,7 +308,7 @@ gremolata:
   defining: parsley 60, lemon 20, garlic 10
   usual: olive oil 10
   occasional: anchovy
-  names: { fr: persillade, it: salmoriglio }
+  names: { fr: persillade, it: salmoriglio, he: גרמולטה }
 
 chimichurri:
   role: sauce
@@ -322,7 +322,7 @@ romesco:
   serving: 40
   defining: bell pepper 35, almond 14
   usual: tomato 18, hazelnut 6, olive oil 18, bread 5, garlic 2, vinegar 3, salt 0.8
-  names: { en: romesco sauce, es: salsa romesco | romescu | salvitxada | salsa de calçots }
+  names: { en: romesco sauce, es: salsa romesco | romescu | salvitxada | salsa de calçots, he: רומסקו }
 
 brava sauce:
   role: sauce
@@ -352,7 +352,7 @@ barbecue sauce:
   defining: ketchup 55, brown sugar 18
   usual: vinegar 12, water 8, molasses 5, mustard 2, paprika 1
   occasional: worcestershire sauce, soy sauce
-  names: { en: bbq sauce | barbeque sauce | honey bbq | bbq glaze | smoky bbq | bbq dip | barbeque | bbq dipping sauce | mop sauce | kansas city sauce | sweet bbq | hickory bbq | carolina bbq | texas bbq | memphis bbq | mumbo sauce | mambo sauce | chipotle bbq | bourbon bbq | spicy bbq | house bbq | tangy bbq, es: salsa barbacoa | salsa bbq, fr: sauce barbecue, it: salsa barbecue, de: barbecuesauce | grillsauce | barbecuedip | barbecuesoße, pt: molho barbecue | barbecue | barbcue | barbeque, nl: barbecuesaus, sv: bbq-sås, pl: sos bbq, ru: соус барбекю, bg: барбекю сос | сос барбекю, zh: 烧烤酱 | 烤肉酱, ja: バーベキューソース, ko: 바베큐소스, uk: соус барбекю, el: σως μπάρμπεκιου | μπάρπεκιου | μπάρμπεκιου, ar: باربكيو | باربيكيو | صوص باربكيو | باربيكو, he: ברביקיו, hi: बारबेक्यू सॉस, th: ซอสบาร์บีคิว | บาร์บีคิว | บาบีคิว, vi: sốt bbq, id: saus bbq | saos bbq | saus barbeque | barbekyu, tr: barbekü sos | barbekü, cs: bbq omáčka | barbecue omáčka }
+  names: { en: bbq sauce | barbeque sauce | honey bbq | bbq glaze | smoky bbq | bbq dip | barbeque | bbq dipping sauce | mop sauce | kansas city sauce | sweet bbq | hickory bbq | carolina bbq | texas bbq | memphis bbq | mumbo sauce | mambo sauce | chipotle bbq | bourbon bbq | spicy bbq | house bbq | tangy bbq, es: salsa barbacoa | salsa bbq, fr: sauce barbecue, it: salsa barbecue, de: barbecuesauce | grillsauce | barbecuedip | barbecuesoße, pt: molho barbecue | barbecue | barbcue | barbeque, nl: barbecuesaus, sv: bbq-sås, pl: sos bbq, ru: соус барбекю, bg: барбекю сос | сос барбекю, zh: 烧烤酱 | 烤肉酱, ja: バーベキューソース, ko: 바베큐소스, uk: соус барбекю, el: σως μπάρμπεκιου | μπάρπεκιου | μπάρμπεκιου, ar: باربكيو | باربيكيو | صوص باربكيو | باربيكو, he: ברביקיו | ברביקיו מעושן, hi: बारबेक्यू सॉस, th: ซอสบาร์บีคิว | บาร์บีคิว | บาบีคิว, vi: sốt bbq, id: saus bbq | saos bbq | saus barbeque | barbekyu, tr: barbekü sos | barbekü, cs: bbq omáčka | barbecue omáčka }
 
 bourbon glaze:
   role: sauce
@@ -390,7 +390,7 @@ peri peri sauce:
   serving: 25
   defining: chili 20
   usual: bell pepper 25, vegetable oil 20, lemon juice 15, vinegar 12, garlic 6, salt 2.5
-  names: { en: peri peri | piri piri | piri piri sauce | peri | piri }
+  names: { en: peri peri | piri piri | piri piri sauce | peri | piri, he: פירי פירי }
 
 jerk marinade:
   role: seasoning
@@ -450,7 +450,7 @@ mole sauce:
   serving: 110
   defining: chili 12
   usual: chicken stock 48, tomato 9, dark chocolate 5, sesame 4, peanut 4, almond 4, raisin 3, lard 5, bread 3, sugar 2, salt 0.7
-  names: { es: mole | mole poblano | mole negro | mole rojo | mole coloradito | enmolado }
+  names: { es: mole | mole poblano | mole negro | mole rojo | mole coloradito | enmolado, he: מולה }
 
 pipian:
   role: sauce
@@ -495,4 +495,4 @@ sauce:
   serving: 50
   usual: vegetable stock 66, tomato 12, vegetable oil 12, onion 6, sugar 2, cornstarch 2, salt 0.7
   occasional: wheat flour, cream, egg yolk
-  names: { en: dipping sauce | dip | suace, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa | intingolo | sughetto, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos | soslanmış, ar: صلصة | صوص | صوصات | دريسنج, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม | ดิป | ดิพ | ซ้อส, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁 | 酱多多, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
+  names: { en: dipping sauce | dip | suace, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa | intingolo | sughetto, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos | soslanmış, ar: صلصة | صوص | صوصات | دريسنج, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים | סוס, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม | ดิป | ดิพ | ซ้อส, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁 | 酱多多, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
