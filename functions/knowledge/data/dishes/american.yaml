@@ -743,7 +743,7 @@ dishes:
     defining: romaine 140, caesar dressing 49
     usual: parmesan 18, crouton 25
     occasional: anchovy, bacon
-    names: { en: caesar | ceasar salad | cesar salad | caeser | ceaser | cesar | ceasar, es: ensalada césar, fr: salade césar, it: insalata caesar, de: caesar salat, pt: salada caesar, nl: caesarsalade, sv: caesarsallad, pl: sałatka cezar | cezar, cs: salát caesar, ru: цезарь | салат цезарь, uk: цезар | салат цезар, bg: салата цезар | цезар, el: σαλάτα του καίσαρα | σίζαρς | καίσαρα, tr: sezar salata, ar: سلطة سيزر | سيزر, he: סלט קיסר | סלט סיזר | סיזר | קיסר, hi: सीज़र सलाद, th: ซีซาร์สลัด | ซีซาร์ | สลัดซีซาร์ | ซีซ่า, zh: 凯撒沙拉 | 凯撒沙律, ja: シーザーサラダ, ko: 시저샐러드 }
+    names: { en: caesar | ceasar salad | cesar salad | caeser | ceaser | cesar | ceasar, es: ensalada césar, fr: salade césar, it: insalata caesar, de: caesar salat, pt: salada caesar, nl: caesarsalade, sv: caesarsallad, pl: sałatka cezar | cezar, cs: salát caesar, ru: цезарь | салат цезарь, uk: цезар | салат цезар, bg: салата цезар | цезар, el: σαλάτα του καίσαρα | σίζαρς | καίσαρα, tr: sezar salata, ar: سلطة سيزر | سيزر, he: סלט קיסר | סלט סיזר | סיזר | קיסר, hi: सीज़र सलाद, th: ซีซาร์สลัด | ซีซาร์ | สลัดซีซาร์ | ซีซ่า, zh: 凯撒沙拉 | 凯撒沙律 | 凯撒色拉, ja: シーザーサラダ, ko: 시저샐러드 }
 
   cobb salad:
     course: salad
@@ -751,7 +751,7 @@ dishes:
     defining: romaine 150, egg 50, bacon 25
     usual: chicken breast 110, avocado 55, blue cheese 30, tomato 55, ranch dressing 40, soybean oil 2
     occasional: crouton
-    names: { en: cobb | club salad, zh: 考伯沙拉, ja: コブサラダ, ko: 콥샐러드, he: סלט קוב }
+    names: { en: cobb | club salad, zh: 考伯沙拉, ja: コブサラダ, ko: 콥샐러드 | 콥, he: סלט קוב }
 
   chef salad:
     course: salad
@@ -850,7 +850,7 @@ dishes:
     defining: macaroni 120, mayonnaise 38
     usual: celery 10, carrot 10, onion 8, sugar 4
     occasional: egg, milk
-    names: { en: mac salad, ja: マカロニサラダ | スパサラ, ko: 마카로니샐러드 }
+    names: { en: mac salad, ja: マカロニサラダ | スパサラ | マカサラ, ko: 마카로니샐러드 }
 
   pasta salad:
     course: salad

@@ -456,7 +456,7 @@ dishes:
     defining: sponge 42, custard 80, whipped cream 45
     usual: berry 42, fruit jelly 40, sherry 10
     occasional: almond
-    names: { en: sherry trifle | tipsy laird, ru: трайфл, bg: крем дипломат, he: טרייפל }
+    names: { en: sherry trifle | tipsy laird, ru: трайфл, bg: крем дипломат, he: טרייפל, th: ไทรเฟิล | ทริฟเฟิล }
 
   banoffee pie:
     course: dessert
@@ -582,7 +582,7 @@ dishes:
     defining: milk chocolate 42, marshmallow 12
     usual: biscuit crumb base 20, raisin 6
     occasional: peanut, almond
-    names: { en: chocolate tiffin | hedgehog slice }
+    names: { en: chocolate tiffin | hedgehog slice, th: ร็อคกี้โรด }
 
   eccles cake:
     course: dessert

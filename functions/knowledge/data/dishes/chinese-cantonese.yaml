@@ -5,7 +5,7 @@ dishes:
     method: roasted
     english: Cantonese barbecued pork
     defining: pork shoulder 170, char siu sauce 35
-    names: { en: char siew | cha siu | char sui | chinese bbq pork | chinese roast pork | moo dang | moo daeng, th: หมูแดง, vi: xá xíu | thịt xíu | xíu, zh: 叉烧 | 蜜汁叉烧 | 叉烧肉, nl: tja sieuw | cha sieuw | tja siew | cha siew | tjasiew, id: babi merah | babi madu }
+    names: { en: char siew | cha siu | char sui | chinese bbq pork | chinese roast pork | moo dang | moo daeng, th: หมูแดง, vi: xá xíu | thịt xíu | xíu, zh: 叉烧 | 蜜汁叉烧 | 叉烧肉 | 金钱鸡, nl: tja sieuw | cha sieuw | tja siew | cha siew | tjasiew, id: babi merah | babi madu }
   cantonese crispy pork belly:
     course: main
     method: roasted
@@ -38,7 +38,7 @@ dishes:
     method: stewed
     defining: chicken 220, master stock 45
     occasional: ginger scallion sauce
-    names: { en: soya chicken, zh: 豉油鸡 | 酱油鸡 | 油鸡 | 烧鸡 | 扒鸡, vi: gà xì dầu | gà hấp xì dầu }
+    names: { en: soya chicken, zh: 豉油鸡 | 酱油鸡 | 油鸡 | 烧鸡 | 扒鸡 | 太爷鸡, vi: gà xì dầu | gà hấp xì dầu }
   white-cut chicken:
     course: main
     method: boiled
@@ -109,7 +109,7 @@ dishes:
     method: stir-fried
     defining: egg noodles 260
     usual: shiitake 40, garlic chives 30, stir-fry sauce 35, vegetable oil 26
-    names: { en: yi mein | e-fu noodles, zh: 伊面 | 干烧伊面 }
+    names: { en: yi mein | e-fu noodles | yee mein, zh: 伊面 | 干烧伊面, th: อีหมี่ }
   yangzhou fried rice:
     like: fried rice
     main: ham
@@ -142,7 +142,7 @@ dishes:
     defining: wonton wrapper 50
     usual: ground pork 60, shrimp 20, chicken stock 310, soy sauce 7, sesame oil 2, scallion 4
     occasional: nori, dried shrimp
-    names: { en: wonton | won ton | wantan | won ton soup | wun tun, es: sopa wantán | sopa de wonton | wan tun, fr: soupe won ton | soupe de raviolis, it: zuppa di wonton, de: wan tan suppe | wantansuppe, nl: wontonsoep, ru: вонтоны, th: เกี๊ยวน้ำ | เกี๊ยว, vi: hoành thánh | vằn thắn | mằn thắn | súp hoành thánh, id: pangsit kuah | pangsit | pangsit rebus | suikiaw | swikiaw, ms: sup wantan, zh: 馄饨 | 云吞 | 小馄饨 | 大馄饨 | 扁食 | 扁肉 | 肉燕 | 燕皮 | 混沌 | 龙抄手 | 包面 | 清汤抄手 | 曲曲 | 曲曲儿, ja: ワンタン | ワンタンスープ, ko: 완탕, uk: вонтон, bg: уонтон, el: γουόντον, ar: وونتون, he: וון טון | וונטון, hi: वॉन्टन, cs: wanton }
+    names: { en: wonton | won ton | wantan | won ton soup | wun tun | kiew nam | giew nam | geow nam | kiao nam | giow nam, es: sopa wantán | sopa de wonton | wan tun, fr: soupe won ton | soupe de raviolis, it: zuppa di wonton, de: wan tan suppe | wantansuppe, nl: wontonsoep, ru: вонтоны, th: เกี๊ยวน้ำ | เกี๊ยว | วันตัน, vi: hoành thánh | vằn thắn | mằn thắn | súp hoành thánh, id: pangsit kuah | pangsit | pangsit rebus | suikiaw | swikiaw, ms: sup wantan, zh: 馄饨 | 云吞 | 小馄饨 | 大馄饨 | 扁食 | 扁肉 | 肉燕 | 燕皮 | 混沌 | 龙抄手 | 包面 | 清汤抄手 | 曲曲 | 曲曲儿, ja: ワンタン | ワンタンスープ, ko: 완탕, uk: вонтон, bg: уонтон, el: γουόντον, ar: وونتون, he: וון טון | וונטון, hi: वॉन्टन, cs: wanton }
   beef brisket with daikon:
     course: main
     method: stewed
@@ -157,7 +157,7 @@ dishes:
     defining: egg 170, shrimp 100
     usual: vegetable oil 24, scallion 6, cornstarch 3, salt 2, sesame oil 1
     occasional: milk
-    names: { zh: 滑蛋虾仁 | 虾仁滑蛋 | 虾仁炒蛋 }
+    names: { zh: 滑蛋虾仁 | 虾仁滑蛋 | 虾仁炒蛋, en: lake tung ting shrimp | tung ting shrimp }
   typhoon shelter crab:
     course: main
     method: deep-fried
@@ -196,7 +196,7 @@ dishes:
     defining: napa cabbage 100, shiitake 50
     usual: fried tofu 50, wood ear 25, glass noodles 45, snow pea 35, carrot 25, soy sauce 16, vegetable oil 16, sesame oil 2
     occasional: seitan, oyster sauce, ginkgo nut, fermented tofu
-    names: { en: lo han jai, zh: 罗汉斋 | 罗汉上素 | 鼎湖上素 | 素什锦 | 上素 | 罗汉, nl: lo han zhai | lo hon tjai | lo han chai }
+    names: { en: lo han jai | buddha's feast | buddha feast, zh: 罗汉斋 | 罗汉上素 | 鼎湖上素 | 素什锦 | 上素 | 罗汉, nl: lo han zhai | lo hon tjai | lo han chai }
   baked pork chop rice:
     course: main
     method: baked
@@ -247,7 +247,7 @@ dishes:
     defining: wonton wrapper 24
     usual: ground pork 70, shrimp 35, shiitake 8, soy sauce 4, sesame oil 2, oyster sauce 3
     occasional: tobiko, sticky rice
-    names: { en: shumai | shu mai | siew mai | shao mai | sui mai | siomai | kanom jeeb | khanom jeeb | ka nom jeeb, th: ขนมจีบ, zh: 烧卖 | 烧麦 | 干蒸 | 烧梅, ja: シュウマイ | シューマイ | しゅうまい | 焼売, ko: 슈마이 | 쇼마이, nl: siew maai | siew mai, he: שומאי }
+    names: { en: shumai | shu mai | siew mai | shao mai | sui mai | siomai | kanom jeeb | khanom jeeb | ka nom jeeb | khanom jeep | kanom jeep | khanom chip, th: ขนมจีบ, zh: 烧卖 | 烧麦 | 干蒸 | 烧梅, ja: シュウマイ | シューマイ | しゅうまい | 焼売, ko: 슈마이 | 쇼마이, nl: siew maai | siew mai, he: שומאי }
   char siu bao:
     course: starter
     method: steamed
@@ -272,7 +272,7 @@ dishes:
     defining: rice noodles 170
     usual: shrimp 45, seasoned soy for steaming 24, vegetable oil 6, wheat starch 5
     occasional: egg, sesame, peanut butter
-    names: { en: cheong fun | rice noodle roll | chee cheong fun, zh: 肠粉 | 拉肠 | 猪肠粉 | 布拉肠 | 腐皮肠, th: ก๋วยเตี๋ยวหลอด }
+    names: { en: cheong fun | rice noodle roll | chee cheong fun, zh: 肠粉 | 拉肠 | 布拉肠 | 腐皮肠, th: ก๋วยเตี๋ยวหลอด }
   turnip cake:
     course: starter
     method: pan-fried
@@ -280,7 +280,7 @@ dishes:
     defining: daikon 110, rice flour 38
     usual: chinese sausage 14, dried shrimp 5, vegetable oil 12, wheat starch 5, salt 1.4
     occasional: soy sauce
-    names: { en: lo bak go | radish cake, zh: 萝卜糕 | 大根餅, ms: kek lobak }
+    names: { en: lo bak go | radish cake | law bok gow | lo bok go | luo bo gao | chwee kueh, zh: 萝卜糕 | 大根餅, ms: kek lobak, th: ขนมไช้เท้า | ขนมหัวผักกาด }
   taro dumpling:
     course: starter
     method: deep-fried
@@ -302,14 +302,14 @@ dishes:
     defining: chicken feet 120
     usual: black bean sauce 35, vegetable oil 6
     occasional: peanut
-    names: { en: phoenix claws, zh: 豉汁凤爪 | 蒸凤爪 | 虎皮凤爪 }
+    names: { en: phoenix claws | fung zao | fung jao | feng zhua, zh: 豉汁凤爪 | 蒸凤爪 | 虎皮凤爪 }
   steamed ribs with black beans:
     course: starter
     method: steamed
     defining: pork ribs 130, black bean sauce 26
     usual: cornstarch 5, vegetable oil 5
     occasional: taro
-    names: { zh: 豉汁蒸排骨 | 豉汁排骨 }
+    names: { zh: 豉汁蒸排骨 | 豉汁排骨, en: pai gwut | pai gwat | pai kuat }
   steamed beef balls:
     course: starter
     method: steamed
@@ -332,7 +332,7 @@ dishes:
     defining: crystal dumpling wrapper 60
     usual: ground pork 32, peanut 12, jicama 22, dried shrimp 4, garlic chives 8, soy sauce 4
     occasional: celery
-    names: { en: fun guo, zh: 潮州粉果 | 粉果 | 潮州粉粿 | 粉粿 }
+    names: { en: fun guo | fun gor | fan gwor | fun gwor, zh: 潮州粉果 | 粉果 | 潮州粉粿 | 粉粿 }
   ham sui gok:
     course: starter
     method: deep-fried
@@ -348,7 +348,7 @@ dishes:
     defining: bao dough 100, egg yolk 22
     usual: butter 12, sugar 16, milk powder 7
     occasional: salted egg
-    names: { en: lava bun | liu sha bao, zh: 奶黄包 | 流沙包 | 奶皇包, vi: bánh bao kim sa }
+    names: { en: lava bun | liu sha bao | nai wong bao | nai huang bao | lai wong bao, zh: 奶黄包 | 流沙包 | 奶皇包, vi: bánh bao kim sa }
   red bean bun:
     course: dessert
     method: steamed
@@ -361,7 +361,7 @@ dishes:
     pieces: 2
     defining: bao dough 95, lotus seed paste 50
     occasional: salted egg
-    names: { zh: 莲蓉包 | 寿桃 }
+    names: { zh: 莲蓉包 | 寿桃, th: ซิ่วท้อ }
   hong kong egg tart:
     course: dessert
     method: baked
@@ -374,7 +374,7 @@ dishes:
     method: baked
     defining: wheat flour 55, sugar 18
     usual: butter 12, egg 14, milk 24, lard 4
-    names: { en: bolo bao, zh: 菠萝包 | 菠萝油 | 雪山包 | 鸡尾包 | 墨西哥包, id: roti polo | polo bun }
+    names: { en: bolo bao | gai mei bao | cocktail bun, zh: 菠萝包 | 菠萝油 | 雪山包 | 鸡尾包 | 墨西哥包, id: roti polo | polo bun }
   ma lai go:
     course: dessert
     method: steamed
@@ -395,7 +395,7 @@ dishes:
     defining: glutinous rice flour 55, sesame 12
     usual: red bean paste 35, sugar 14, vegetable oil 14, water 30
     occasional: lotus seed paste, wheat starch, peanut
-    names: { en: jian dui, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子 | 欢喜坨 | 欢喜团, ja: ごま団子 }
+    names: { en: jian dui | jin deui | jin dui | jeen doy, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子 | 欢喜坨 | 欢喜团, ja: ごま団子 }
   durian puff:
     course: dessert
     method: baked
@@ -478,7 +478,7 @@ dishes:
     english: coffee with milk tea
     defining: coffee 90
     usual: tea 140
-    names: { en: yuanyang, zh: 鸳鸯奶茶 | 冻鸳鸯 | 热鸳鸯 }
+    names: { en: yuanyang, zh: 鸳鸯奶茶 | 冻鸳鸯 | 热鸳鸯 | 冰鸳鸯 }
   steamed chicken with shiitake:
     course: main
     method: steamed
@@ -515,7 +515,7 @@ dishes:
     defining: rice noodles 130, youtiao 60
     usual: seasoned soy for steaming 20, sesame 1
     occasional: hoisin sauce, sesame paste sauce
-    names: { zh: 炸两 }
+    names: { zh: 炸两, en: ja leung | zha leung }
   coconut milk pudding:
     course: dessert
     defining: coconut milk 70, milk 55
@@ -752,7 +752,7 @@ dishes:
     method: boiled
     defining: bouncy beef ball 130
     usual: mantis shrimp 15
-    names: { zh: 撒尿牛丸 | 濑尿牛丸 }
+    names: { zh: 撒尿牛丸 | 濑尿牛丸 | 撒尿牛肉丸 }
 
   cantonese fried ribs:
     course: main

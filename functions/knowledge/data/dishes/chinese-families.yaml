@@ -11,7 +11,7 @@ dishes:
     defining: vegetable oil 24
     usual: pork 110, vegetable 170, wok aromatics 12, home-style wok seasoning 22
     occasional: egg white, chili
-    names: { zh: 炒 | 爆炒 | 爆 | 生炒 | 滑炒 | 熘 | 溜 | 滑溜 | 热炒 | 炒肉 | 芫爆 | 油爆 | 火爆 | 火燎 | 烹 | 油泡 | 抄 | 干炒 | 快炒 | 湿炒 }
+    names: { zh: 炒 | 爆炒 | 爆 | 生炒 | 滑炒 | 熘 | 溜 | 滑溜 | 热炒 | 炒肉 | 芫爆 | 油爆 | 火爆 | 火燎 | 烹 | 油泡 | 抄 | 干炒 | 快炒 | 湿炒, en: kew }
   plain stir-fried vegetables:
     course: side
     method: stir-fried
@@ -257,7 +257,7 @@ dishes:
     defining: wheat flour 80
     usual: water 50, vegetable oil 14, salt 1.2
     occasional: egg, sesame, lard, scallion
-    names: { zh: 饼 | 烙饼 | 大饼 | 家常饼 | 千层饼 | 油饼 | 薄撑 | 金丝饼 | 薄餐 }
+    names: { zh: 饼 | 烙饼 | 大饼 | 家常饼 | 千层饼 | 油饼 | 薄撑 | 金丝饼 | 薄餐 | 掉渣饼 }
   chinese sweet soup:
     course: dessert
     method: boiled
@@ -328,4 +328,4 @@ dishes:
     defining: chinese flaky pastry 55
     usual: red bean paste 35, egg 5, sugar 6
     occasional: sesame, peanut, walnut, salted egg
-    names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 | 酥点 | 京八件 | 绿豆椪 | 方块酥 | 鸡仔饼 | 一口酥 | 榴莲饼 | 牛舌饼 | 荷花酥 | 枣花酥, th: ขนมเปี๊ยะ | ขนมเปี๋ยะ, ms: heong peah | heong peng | beh teh saw | pong piah | kaya kok }
+    names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 | 酥点 | 京八件 | 绿豆椪 | 方块酥 | 鸡仔饼 | 一口酥 | 榴莲饼 | 牛舌饼 | 荷花酥 | 枣花酥, th: ขนมเปี๊ยะ | ขนมเปี๋ยะ | เต้าส้อ | เปี๊ยะ | ขนมเต้าส้อ, ms: heong peah | heong peng | beh teh saw | pong piah | kaya kok }

@@ -17,28 +17,28 @@ dishes:
     course: main
     method: stewed
     defining: pork belly 170, red braising sauce 50, shaoxing wine 15
-    names: { zh: 东坡肉 | 酱方, ja: トンポーロー, ko: 동파육, vi: thịt kho đông pha }
+    names: { zh: 东坡肉 | 酱方, ja: トンポーロー, ko: 동파육, vi: thịt kho đông pha, th: ตงปอ | ตงพอ }
   pork belly with preserved greens:
     course: main
     method: steamed
     defining: pork belly 180, pickled mustard greens 70
     usual: red braising sauce 38
     occasional: fermented tofu
-    names: { en: mei cai kou rou, zh: 梅菜扣肉 | 扣肉 | 梅干菜扣肉 | 咸烧白 | 烧白, vi: khâu nhục | khau nhục }
+    names: { en: mei cai kou rou, zh: 梅菜扣肉 | 扣肉 | 梅干菜扣肉 | 咸烧白 | 烧白, vi: khâu nhục | khau nhục, th: เคาหยก | เกาหยก | เกาหยุก }
   steamed pork with rice meal:
     course: main
     method: steamed
     main: pork belly
     defining: pork belly 160, rice flour 40
     usual: sweet potato 90, doubanjiang 12, soy sauce 10, fermented tofu 5, shaoxing wine 6
-    names: { zh: 粉蒸肉 | 粉蒸 | 米粉肉 }
+    names: { zh: 粉蒸肉 | 粉蒸 | 米粉肉 | 沔阳三蒸 }
   sweet and sour pork:
     course: main
     method: deep-fried
     main: pork
     defining: pork 160, sweet and sour sauce 100
     usual: starch batter 55, vegetable oil 26, pineapple 40, bell pepper 40
-    names: { en: gu lao rou | ku lo yuk | gu lou yuk | koe loe yuk, es: cerdo agridulce, fr: porc aigre-doux, it: maiale in agrodolce, de: schweinefleisch süß-sauer, pt: porco agridoce, nl: koe loe yuk, pl: wieprzowina słodko-kwaśna, ru: свинина в кисло-сладком соусе, vi: sườn xào chua ngọt, id: koloke, zh: 咕噜肉 | 咕咾肉 | 古老肉 | 菠萝咕噜肉 | 糖醋里脊 | 糖醋肉 | 咕老 | 古鲁 | 咕鲁 | 古噜 | 噜, ja: 酢豚 }
+    names: { en: gu lao rou | ku lo yuk | gu lou yuk | koe loe yuk | tang cu li ji | goo lo yuk, es: cerdo agridulce, fr: porc aigre-doux, it: maiale in agrodolce, de: schweinefleisch süß-sauer, pt: porco agridoce, nl: koe loe yuk, pl: wieprzowina słodko-kwaśna, ru: свинина в кисло-сладком соусе, vi: sườn xào chua ngọt, id: koloke, zh: 咕噜肉 | 咕咾肉 | 古老肉 | 菠萝咕噜肉 | 糖醋里脊 | 糖醋肉 | 咕老 | 古鲁 | 咕鲁 | 古噜 | 噜, ja: 酢豚 }
   sweet and sour chicken:
     like: sweet and sour pork
     main: chicken
@@ -88,7 +88,7 @@ dishes:
     defining: pork 100, egg 100, wood ear 45
     usual: cucumber 50, cabbage 40, velveting marinade 10, home-style wok seasoning 18, vegetable oil 26, sesame oil 2
     occasional: mandarin pancake, hoisin sauce
-    names: { en: moo shu | mu shu | moo shi | mu shu pork, zh: 木须肉 | 木樨肉 | 木须 | 木犀肉 | 醋溜苜蓿 | 苜蓿肉 }
+    names: { en: moo shu | mu shu | moo shi | mu shu pork, zh: 木须肉 | 木樨肉 | 木须 | 木犀肉 | 醋溜苜蓿 | 苜蓿肉, ja: ムーシーロー | ムースーロー }
   minced pork with glass noodles:
     course: main
     method: stir-fried
@@ -303,7 +303,7 @@ dishes:
     method: stir-fried
     defining: eel 180
     usual: red braising sauce 38, garlic 14, vegetable oil 22, sesame oil 5
-    names: { zh: 响油鳝糊 | 响油鳝丝 }
+    names: { zh: 响油鳝糊 | 响油鳝丝 | 炝虎尾 }
   beggar's chicken:
     course: main
     method: baked
@@ -317,7 +317,7 @@ dishes:
     defining: chicken 170, shaoxing wine 35
     usual: salt 2.5, goji berry 2, ginger 4
     occasional: fish sauce, soy sauce
-    names: { zh: 醉鸡 | 花雕鸡 }
+    names: { zh: 醉鸡 | 花雕鸡, th: ไก่แช่เหล้า }
   drunken shrimp:
     course: starter
     main: shrimp
@@ -463,7 +463,7 @@ dishes:
     method: stewed
     defining: pork knuckle 290, red braising sauce 60
     usual: bok choy 50
-    names: { zh: 东坡肘子 | 红烧肘子 | 酱肘子 | 冰糖肘子 | 红烧蹄髈 }
+    names: { zh: 东坡肘子 | 红烧肘子 | 酱肘子 | 冰糖肘子 | 红烧蹄髈, th: ขาหมูยูนนาน }
   soy-braised pork bones:
     course: main
     method: stewed
@@ -518,7 +518,7 @@ dishes:
     defining: chicken stock 280, black vinegar 14, white pepper 1
     usual: tofu 45, egg 25, wood ear 18, bamboo shoots 22, soy sauce 12, cornstarch 9, sesame oil 2, pork 18
     occasional: shrimp, blood
-    names: { en: hot & sour soup | peking soup, es: sopa agripicante, fr: potage pékinois | soupe pékinoise, it: zuppa agropiccante, de: pekingsuppe | sauer-scharf-suppe, pl: zupa ostro-kwaśna, cs: ostrokyselá polévka | ostrokyselá | ostro-kyselá | kyselo-pálivá polévka | pekingská | pikantní kyselá polévka | pikantní polévka, zh: 酸辣汤, ja: サンラータン, ko: 산라탕, tr: acılı ekşili çorba, he: מרק חמוץ חריף, hi: हॉट एंड सॉर सूप | हॉट एंड सोर | हॉट एन सॉर, th: ซุปเสฉวน, bg: люто-кисела супа, ru: кисло-острый суп }
+    names: { en: hot & sour soup | peking soup, es: sopa agripicante, fr: potage pékinois | soupe pékinoise, it: zuppa agropiccante, de: pekingsuppe | sauer-scharf-suppe, pl: zupa ostro-kwaśna, cs: ostrokyselá polévka | ostrokyselá | ostro-kyselá | kyselo-pálivá polévka | pekingská | pikantní kyselá polévka | pikantní polévka, zh: 酸辣汤 | 连汤肉片, ja: サンラータン, ko: 산라탕, tr: acılı ekşili çorba, he: מרק חמוץ חריף, hi: हॉट एंड सॉर सूप | हॉट एंड सोर | हॉट एन सॉर, th: ซุปเสฉวน, bg: люто-кисела супа, ru: кисло-острый суп }
   egg drop soup:
     course: soup
     method: boiled
@@ -577,7 +577,7 @@ dishes:
     defining: shark 35, superior stock 260
     usual: crab 20, cornstarch 8, soy sauce 4
     occasional: egg white
-    names: { th: หูฉลาม, zh: 鱼翅 | 鱼翅汤 | 鱼翅羹 | 翅汤 | 碗仔翅, ja: フカヒレスープ, nl: haaienvinnensoep | haaievinnensoep, id: hisit | sup hisit }
+    names: { th: หูฉลาม, zh: 鱼翅 | 鱼翅汤 | 鱼翅羹 | 翅汤, ja: フカヒレスープ, nl: haaienvinnensoep | haaievinnensoep, id: hisit | sup hisit }
   pork stomach and chicken soup:
     course: main
     method: stewed
@@ -590,7 +590,7 @@ dishes:
     defining: intestine 200, red braising sauce 48
     usual: vegetable oil 18, black vinegar 8
     occasional: doubanjiang
-    names: { zh: 九转大肠 | 红烧肥肠 | 草头圈子 }
+    names: { zh: 九转大肠 | 红烧肥肠 | 草头圈子 | 九转肥肠 }
   chinese fried meatballs:
     course: starter
     method: deep-fried
@@ -644,7 +644,7 @@ dishes:
     method: stewed
     defining: pig trotter 240, red braising sauce 50
     occasional: soy, peanut, fermented tofu
-    names: { zh: 红烧猪蹄 | 卤猪蹄 | 酱猪蹄 | 黄豆猪蹄 | 南乳猪手 }
+    names: { zh: 红烧猪蹄 | 卤猪蹄 | 酱猪蹄 | 黄豆猪蹄 | 南乳猪手, th: คากิ }
   pig trotter soup:
     course: soup
     method: stewed
@@ -745,7 +745,7 @@ dishes:
     method: pan-fried
     defining: egg 52
     usual: vegetable oil 7, soy sauce 3
-    names: { zh: 荷包蛋 | 金钱蛋 | 赛螃蟹 | 合菜盖帽 | 虎皮蛋 | 摊鸡蛋 | 摊黄菜 | 跑蛋 }
+    names: { zh: 荷包蛋 | 金钱蛋 | 赛螃蟹 | 合菜盖帽 | 虎皮蛋 | 摊鸡蛋 | 摊黄菜 | 跑蛋 | 溜黄菜 | 熘黄菜 }
   three-shred salad:
     course: starter
     defining: carrot 50
@@ -892,7 +892,7 @@ dishes:
     method: stir-fried
     defining: bean sprouts 160, egg 60
     usual: garlic chives 40, glass noodles 70, pork 35, home-style wok seasoning 18, vegetable oil 20
-    names: { zh: 合菜 | 炒合菜 | 合菜盖被 }
+    names: { zh: 合菜 | 炒合菜 | 合菜盖被 | 合菜戴帽 }
 
   eight-treasure chili sauce:
     course: main
@@ -1011,3 +1011,96 @@ dishes:
     usual: salted egg sauce 35, starch batter 25, vegetable oil 20
     occasional: shrimp
     names: { zh: 黄金豆腐 }
+
+  ta si mi:
+    course: main
+    english: sweet glazed lamb
+    defining: lamb 170
+    usual: sweet bean sauce 20, sugar 18, soy sauce 6, velveting marinade 14, vegetable oil 18, sesame oil 3
+    names: { zh: 它似蜜 }
+
+  osmanthus pork:
+    course: main
+    english: pork fried in egg batter
+    defining: pork 140, egg 50
+    usual: wheat flour 16, vegetable oil 22, sweet and sour sauce 30, soy sauce 4
+    names: { zh: 桂花肉 }
+
+  chaoshan raw marinated seafood:
+    course: starter
+    main: shrimp
+    usual: shrimp 130, soy sauce 25, fish sauce 6, garlic 12, chili 6, cilantro 6
+    occasional: crab, cockle, sesame oil
+    names: { zh: 潮汕生腌 }
+
+  sugar-frosted nuts:
+    course: snack
+    main: peanut
+    defining: sugar 20
+    usual: peanut 55, cornstarch 4
+    names: { zh: 挂霜 | 糖霜花生 }
+
+  golden thread shrimp balls:
+    course: starter
+    defining: shrimp 110
+    usual: potato 50, mayonnaise 30, wheat flour 12, vegetable oil 20
+    occasional: condensed milk
+    names: { zh: 金丝虾球 | 金丝虾 | 金丝沙拉虾 | 金丝凤尾虾 }
+
+  fried custard squares:
+    course: starter
+    defining: egg yolk 40, chicken stock 90
+    usual: cornstarch 25, vegetable oil 16
+    occasional: wheat flour, milk
+    names: { zh: 戈渣 | 鸡子戈渣 | 锅炸 }
+
+  hongkong mock shark fin soup:
+    course: soup
+    defining: glass noodles 50
+    usual: chicken stock 260, chicken 25, egg 20, wood ear 10, shiitake 10, soy sauce 8, cornstarch 8, sesame oil 2
+    occasional: fish, oyster sauce
+    names: { zh: 碗仔翅 }
+
+  plain rice rolls:
+    course: snack
+    defining: rice noodles 190
+    usual: soy sauce 10, hoisin sauce 14, sesame paste sauce 16, sesame 2
+    occasional: dried shrimp
+    names: { zh: 猪肠粉 | 混酱肠粉 }
+
+  peony radish soup:
+    course: soup
+    defining: daikon 110
+    usual: egg 30, ham 12, chicken stock 260, dried shrimp 3, vinegar 6, soy sauce 4
+    occasional: squid, sea cucumber
+    names: { zh: 牡丹燕菜 | 洛阳燕菜 }
+
+  fish mint salad:
+    course: starter
+    defining: fish mint 110
+    usual: red oil dressing 25
+    occasional: peanut
+    names: { zh: 凉拌折耳根 }
+
+  fried starch jelly:
+    course: snack
+    defining: potato starch 40
+    usual: water 140, sesame paste sauce 22, garlic 6, soy sauce 5, vegetable oil 10
+    occasional: shrimp
+    names: { zh: 焖子 | 炒焖子 | 煎焖子 }
+
+  zaopocu hot pot:
+    course: main
+    english: Hainan sour lees hot pot
+    usual: seafood 160, rice wine lees sauce 40, water 300, offal 50, seaweed 25, chili 6, garlic 8
+    names: { zh: 糟粕醋 }
+
+  fermented mung bean drink:
+    course: drink
+    defining: mung bean 25, water 250
+    names: { zh: 豆汁 | 豆汁儿 }
+
+  braised pork on rice:
+    like: lu rou fan
+    defining: pork belly 100
+    names: { zh: 甏肉干饭 | 甏肉 }

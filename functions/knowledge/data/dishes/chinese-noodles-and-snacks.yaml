@@ -99,7 +99,7 @@ dishes:
     defining: dumpling wrapper 100
     usual: ground beef 80, scallion 20, soy sauce 7, vegetable oil 13, sesame oil 2
     occasional: egg
-    names: { en: xian bing, zh: 馅饼 | 锅盔 | 门钉肉饼 | 肉龙 | 褡裢火烧 | 肉火烧 | 肉盒 | 炸三角 }
+    names: { en: xian bing, zh: 馅饼 | 锅盔 | 门钉肉饼 | 肉龙 | 褡裢火烧 | 肉火烧 | 肉盒 | 炸三角 | 门丁肉饼 }
   chive pockets:
     course: snack
     method: pan-fried
@@ -130,7 +130,7 @@ dishes:
     defining: wheat flour 50, vegetable oil 17
     usual: water 26, salt 1
     occasional: egg, milk
-    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | bolang baling | galundeng | gembukan | golang galing, ms: cakoi | ham chim peng | hum chim peng | ham chin peng | yau char kwai | yu char kway, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香 | 双胞胎 | 鬼马 | 馃篦 | 果篦 | 馃篦儿 | 油果子 | 油馃子, ko: 유탸오 | 요우티아오 }
+    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | bolang baling | galundeng | gembukan | golang galing, ms: cakoi | ham chim peng | hum chim peng | ham chin peng | yau char kwai | yu char kway, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香 | 双胞胎 | 鬼马 | 馃篦 | 果篦 | 馃篦儿 | 油果子 | 油馃子, ko: 유탸오 | 요우티아오 | 유툐 }
   congee:
     course: main
     method: boiled
@@ -183,7 +183,7 @@ dishes:
     defining: silken tofu 220
     usual: syrup 40, ginger 2
     occasional: peanut, adzuki bean
-    names: { en: tofu pudding | tau foo fah | taho, th: เต้าฮวย, vi: tào phớ | tàu phớ | tàu hủ nước đường | tàu hũ nước đường | tàu hủ đá, ms: tau fu fa | tau fu fah | taufufa | tau foo fah, zh: 豆花 | 豆腐花 | 山水豆腐花 }
+    names: { en: tofu pudding | tau foo fah | taho | tau huay | tau hway | tau huey, th: เต้าฮวย, vi: tào phớ | tàu phớ | tàu hủ nước đường | tàu hũ nước đường | tàu hủ đá, ms: tau fu fa | tau fu fah | taufufa | tau foo fah, zh: 豆花 | 豆腐花 | 山水豆腐花 }
   tea egg:
     course: snack
     method: boiled
@@ -198,7 +198,7 @@ dishes:
     defining: sticky rice 170
     usual: pork belly 35, soy sauce 9
     occasional: salted egg, peanut, dried shrimp, chestnut, jujube
-    names: { en: bak chang, th: บ๊ะจ่าง, id: bacang | bakcang, zh: 粽子 | 肉粽 | 粽 | 甑糕, ja: ちまき }
+    names: { en: bak chang, id: bacang | bakcang, zh: 粽子 | 粽 | 甑糕, ja: ちまき }
   ci fan:
     course: snack
     english: sticky rice roll
@@ -254,7 +254,7 @@ dishes:
     defining: wheat noodles 300, chili flakes 4
     usual: vegetable oil 26, soy sauce 15, black vinegar 12, garlic 8, bok choy 40, bean sprouts 25
     occasional: pork, egg, sesame
-    names: { en: biangbiang noodles, zh: 油泼面 | 油泼扯面 | 扯面 | 𰻝𰻝面 | 油泼拌面 }
+    names: { en: biangbiang noodles | you po mian, zh: 油泼面 | 油泼扯面 | 扯面 | 𰻝𰻝面 | 油泼拌面 }
   saozi noodles:
     like: chinese noodle bowl
     english: sour and spicy minced pork noodles
@@ -514,7 +514,7 @@ dishes:
     defining: wheat flour 25, egg 16
     usual: corn syrup 20, vegetable oil 12
     occasional: sesame, raisin, milk powder
-    names: { zh: 沙琪玛 | 萨其马 | 萨琪玛 }
+    names: { zh: 沙琪玛 | 萨其马 | 萨琪玛 | 沙其马 }
   chinese walnut cookie:
     course: dessert
     method: baked
@@ -536,7 +536,7 @@ dishes:
     defining: soy milk 300
     usual: sugar 12
     occasional: peanut, sesame
-    names: { th: น้ำเต้าหู้, zh: 甜豆浆 | 现磨豆浆 }
+    names: { th: น้ำเต้าหู้, zh: 甜豆浆 | 现磨豆浆, en: dou jiang }
   intestine noodle soup:
     course: main
     method: boiled
@@ -737,7 +737,7 @@ dishes:
     defining: wheat noodles 220, peanut butter 22
     usual: soy sauce 10, lard 6, scallion 5
     occasional: sesame
-    names: { zh: 沙县拌面 | 飘香拌面 | 福建拌面 }
+    names: { zh: 沙县拌面 | 飘香拌面 | 福建拌面 | 拌面扁肉 }
 
   tianmo:
     course: soup
@@ -862,3 +862,96 @@ dishes:
     english: rice cakes fried with egg and ham
     usual: egg 45
     names: { zh: 大救驾 }
+
+  flour-coated steamed vegetables:
+    course: side
+    defining: vegetable 150, wheat flour 40
+    usual: vegetable oil 10, garlic 6, soy sauce 5
+    occasional: egg, sesame oil
+    names: { zh: 不烂子 | 拨烂子 | 洋芋擦擦 | 谷垒 }
+
+  jiangshui noodles:
+    course: main
+    english: noodles in sour vegetable broth
+    defining: wheat noodles 230
+    usual: water 300, pickled vegetables 50, vegetable oil 8, salt 2
+    occasional: peanut, soy, sesame
+    names: { zh: 浆面条 | 糊涂面 | 酸浆面 }
+
+  jiaotuan:
+    course: main
+    english: cornmeal mush in sour chili broth
+    defining: cornmeal 60
+    usual: wheat flour 25, water 300, chili oil 10, black vinegar 10, soy sauce 6
+    names: { zh: 搅团 | 浆水鱼鱼 | 漏鱼 }
+
+  douhua rice noodles:
+    course: main
+    defining: rice vermicelli 220, silken tofu 90
+    usual: peanut 10, soy sauce 12, chili oil 10, sweet bean sauce 8, ground pork 25, sesame 2
+    names: { zh: 豆花米线 }
+
+  gaoba congee:
+    course: dessert
+    english: rice cake in lotus starch with nuts
+    defining: rice cake 70
+    usual: water 150, sugar 18, peanut 10, sesame 5
+    occasional: walnut
+    names: { zh: 糕粑稀饭 }
+
+  tibetan sweet tea:
+    course: drink
+    defining: tea 150, milk 100
+    usual: sugar 14
+    names: { zh: 甜茶 | 藏式甜茶 }
+
+  mongolian pot tea:
+    course: drink
+    defining: tea 150, milk 150
+    usual: butter 8, millet 15, jerky 10
+    names: { zh: 锅茶 | 蒙古锅茶 }
+
+  guangxi oil tea:
+    course: snack
+    defining: tea 220
+    usual: puffed rice 20, peanut 14, lard 6, ginger 4
+    occasional: wheat flour, sesame
+    names: { zh: 油茶 | 恭城油茶 | 打油茶 }
+
+  sea worm jelly:
+    course: starter
+    defining: sea worm 50
+    usual: water 70, soy sauce 8, black vinegar 5, garlic 4
+    names: { zh: 土笋冻 }
+
+  five-spice pork roll:
+    course: snack
+    defining: pork 80, tofu skin 12
+    usual: water chestnut 18, potato starch 14, five spice 1, soy sauce 5, vegetable oil 12
+    occasional: egg, surimi
+    names: { zh: 五香条 | 炸五香 }
+
+  dragon's beard candy:
+    course: dessert
+    defining: sugar 35
+    usual: peanut 10, sesame 4, kinako 5, wheat flour 5
+    names: { zh: 龙须酥 | 龙须糖 }
+
+  ejiao cake:
+    course: dessert
+    english: gelatin sweet with walnuts and sesame
+    defining: gelatin 6
+    usual: walnut 14, black sesame 12, jujube 10, sugar 8, shaoxing wine 5
+    names: { zh: 阿胶糕 | 固元膏 }
+
+  xinjiang nut cake:
+    course: dessert
+    defining: walnut 30
+    usual: syrup 25, raisin 12, peanut 10, almond 8, sesame 4
+    names: { zh: 切糕 }
+
+  cloud slice cake:
+    course: dessert
+    defining: glutinous rice flour 35, sugar 22
+    usual: lard 4, walnut 5, sesame 2
+    names: { zh: 云片糕 | 桃片 }

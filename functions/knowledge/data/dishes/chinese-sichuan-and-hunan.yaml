@@ -41,7 +41,7 @@ dishes:
     main: white fish
     defining: white fish 260
     usual: pork 0
-    names: { en: shui zhu yu, zh: 水煮鱼 | 水煮鱼片 | 沸腾鱼 }
+    names: { en: shui zhu yu, zh: 水煮鱼 | 水煮鱼片 | 沸腾鱼 | 来凤鱼 }
   sichuan boiled beef:
     like: sichuan boiled dish
     main: beef
@@ -128,7 +128,7 @@ dishes:
     defining: pork bone broth 350, mala sauce 30
     usual: fatty beef 50, fish ball 45, tofu skin 30, leafy greens 90, sweet potato noodles 110, sesame paste sauce 22, enoki 30
     occasional: quail egg, milk, surimi, shrimp
-    names: { en: mala tang, zh: 麻辣烫 | 冒菜 | 串串 | 串串香, ja: マーラータン | 麻辣湯, ko: 마라탕 }
+    names: { en: mala tang, zh: 麻辣烫 | 冒菜 | 串串 | 串串香 | 冒脑花, ja: マーラータン | 麻辣湯, ko: 마라탕 }
   sichuan hot pot:
     like: hot pot
     defining: mala sauce 55
@@ -161,7 +161,7 @@ dishes:
     defining: pork 120, starch batter 55
     usual: vegetable oil 22, sichuan pepper 1, salt 1.5
     occasional: soy sauce
-    names: { zh: 小酥肉 | 酥肉 }
+    names: { zh: 小酥肉 | 酥肉 | 卜肉 }
   tea-smoked duck:
     course: main
     method: smoked
@@ -217,7 +217,7 @@ dishes:
     defining: puffed rice 55, pork 90
     usual: vegetable oil 25, bamboo shoots 40, wood ear 25, chicken stock 160, home-style wok seasoning 22
     occasional: shrimp
-    names: { en: sizzling rice soup, zh: 锅巴肉片 }
+    names: { en: sizzling rice soup, zh: 锅巴肉片 | 锅巴肉 }
   dan dan noodles:
     course: main
     method: boiled

@@ -72,7 +72,7 @@ dishes:
     like: cashew chicken
     defining: almond 30
     usual: cashew 0
-    names: { es: pollo con almendras, it: pollo alle mandorle, zh: 杏仁鸡丁, en: wor shu gai | war su gai }
+    names: { es: pollo con almendras, it: pollo alle mandorle, zh: 杏仁鸡丁, en: wor shu gai | war su gai | gai ding | guy ding | almond ding }
   honey walnut shrimp:
     course: main
     method: deep-fried
@@ -169,7 +169,7 @@ dishes:
     defining: wonton wrapper 50, vegetable oil 18
     usual: ground pork 50, soy sauce 3, sesame oil 1, sweet and sour sauce 30
     occasional: shrimp
-    names: { en: crispy wontons, de: gebackene wan tan, th: เกี๊ยวทอด | เกี๊ยวกรอบ, id: pangsit goreng, zh: 炸云吞 | 炸馄饨 | 锦卤云吞, vi: hoành thánh chiên, cs: smažené wantony | smažené wontony }
+    names: { en: crispy wontons | giew tod | kiew tod | geow tod | kiao thot | giow tod, de: gebackene wan tan, th: เกี๊ยวทอด | เกี๊ยวกรอบ, id: pangsit goreng, zh: 炸云吞 | 炸馄饨 | 锦卤云吞, vi: hoành thánh chiên, cs: smažené wantony | smažené wontony }
   sesame prawn toast:
     course: starter
     method: deep-fried
@@ -185,7 +185,7 @@ dishes:
     defining: squid 160
     usual: starch batter 42, vegetable oil 22, chili 6, wok aromatics 10, salt 2, five spice 0.5
     occasional: soy sauce
-    names: { en: salt and pepper calamari | salt & pepper squid, zh: 椒盐鱿鱼 | 椒盐鲜鱿 }
+    names: { en: salt and pepper calamari | salt & pepper squid, zh: 椒盐鱿鱼 | 椒盐鲜鱿 | 鱿鱼圈 }
   crispy seaweed:
     course: starter
     method: deep-fried
@@ -215,7 +215,7 @@ dishes:
     defining: wheat flour 6, sugar 4
     usual: egg white 2, vegetable oil 1
     occasional: soy lecithin, sesame oil
-    names: { de: glückskeks, zh: 幸运饼干, es: galleta de la suerte, ja: フォーチュンクッキー, sv: lyckokaka }
+    names: { de: glückskeks, zh: 幸运饼干 | 签语饼, es: galleta de la suerte, ja: フォーチュンクッキー, sv: lyckokaka }
   banana fritter:
     course: dessert
     method: deep-fried

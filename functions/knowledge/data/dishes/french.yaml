@@ -244,7 +244,7 @@ dishes:
     generic: true
     defining: egg 90
     usual: bechamel 85, gruyère 35
-    names: { en: souffle | cheese souffle, es: suflé, fr: soufflé au fromage, pt: suflê, ru: суфле, bg: суфле, el: σουφλέ, tr: sufle, zh: 舒芙蕾 | 梳乎厘, ja: スフレ, ko: 수플레, ar: سوفليه, he: סופלה, th: ซูเฟล่, sv: sufflé }
+    names: { en: souffle | cheese souffle, es: suflé, fr: soufflé au fromage, pt: suflê, ru: суфле, bg: суфле, el: σουφλέ, tr: sufle, zh: 舒芙蕾 | 梳乎厘, ja: スフレ, ko: 수플레, ar: سوفليه, he: סופלה, th: ซูเฟล่ | ซูเฟล, sv: sufflé }
 
   gougères:
     course: snack
@@ -499,7 +499,7 @@ dishes:
     defining: lobster 180
     usual: cream 60, gruyère 24, butter 18, egg yolk 12, dijon mustard 5, brandy 9, wheat flour 5
     occasional: fish stock
-    names: { en: thermidor, fr: homard thermidor }
+    names: { en: thermidor, fr: homard thermidor, th: เทอร์มิดอร์ }
 
   quenelle de brochet:
     course: main
@@ -627,7 +627,7 @@ dishes:
     method: baked
     defining: cream 105, egg yolk 26
     usual: sugar 26, vanilla 0.3
-    names: { en: creme brulee | cream brulee | cream brule | burnt cream | trinity cream, pt: leite-creme, ru: крем-брюле, uk: крем-брюле, bg: крем брюле, el: κρεμ μπρουλέ, tr: krem brüle, ar: كريم بروليه, he: קרם ברולה | ברולה, th: แครมบรูเล, zh: 焦糖布蕾 | 烤布蕾, ja: クレームブリュレ, ko: 크렘브륄레 | 크림브륄레 | 크림뷔렐레, it: catalana }
+    names: { en: creme brulee | cream brulee | cream brule | burnt cream | trinity cream, pt: leite-creme, ru: крем-брюле, uk: крем-брюле, bg: крем брюле, el: κρεμ μπρουλέ, tr: krem brüle, ar: كريم بروليه, he: קרם ברולה | ברולה, th: แครมบรูเล | เครมบรูเล่ | ครีมบรูเล่ | เครมบูเล่ | ครีมบูเล่ | บรูเล่, zh: 焦糖布蕾 | 烤布蕾, ja: クレームブリュレ, ko: 크렘브륄레 | 크림브륄레 | 크림뷔렐레 | 브륄레, it: catalana }
 
   crème caramel:
     course: dessert
@@ -635,7 +635,7 @@ dishes:
     defining: milk 105, egg 42, sugar 36
     usual: vanilla 0.3
     occasional: condensed milk
-    names: { en: flan | caramel custard | creme caramel, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל | פלאן, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel | caramel kukus | karamel kukus, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель | флан, tr: krem karamel, pt: tigelada, it: latte in piedi | latte alla portoghese | latteruolo }
+    names: { en: flan | caramel custard | creme caramel | purin, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל | פלאן, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel | caramel kukus | karamel kukus, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель | флан, tr: krem karamel, pt: tigelada, it: latte in piedi | latte alla portoghese | latteruolo }
 
   chocolate mousse:
     course: dessert

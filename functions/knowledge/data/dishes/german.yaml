@@ -555,7 +555,7 @@ dishes:
     defining: wheat flour 26
     usual: honey 13, sugar 12, egg 6, butter 6, ginger 0.6, cinnamon 0.5
     occasional: almond, hazelnut
-    names: { en: gingerbread man | ginger biscuit | ginger cake, fr: pain d'épices | nonnette, nl: ontbijtkoek, sv: pepparkaka | pepparkakor, pl: piernik, cs: perník | perníčky, ru: пряник | коврижка, it: pan di zenzero, bg: меденки | меденка, uk: пряник, he: דובשניות }
+    names: { en: gingerbread man | ginger biscuit | ginger cake, fr: pain d'épices | nonnette, nl: ontbijtkoek, sv: pepparkaka | pepparkakor, pl: piernik, cs: perník | perníčky, ru: пряник | коврижка, it: pan di zenzero, bg: меденки | меденка, uk: пряник, he: דובשניות, th: จิงเจอร์เบรด | ขนมปังขิง }
 
   lebkuchen:
     like: gingerbread

@@ -326,7 +326,7 @@ dishes:
     english: creamy black lentils
     defining: urad dal 150, butter 18, cream 26
     usual: kidney bean 28, tomato 55, ginger garlic paste 7, masala spices 3, water 50
-    names: { en: daal makhani | dal makhni | black dal | black daal | dal bukhara, hi: दाल मखनी | दाल बुखारा, ko: 달마카니 | 달마크니 }
+    names: { en: daal makhani | dal makhni | black dal | black daal | dal bukhara, hi: दाल मखनी | दाल बुखारा, ko: 달마카니 | 달마크니, th: ดาลมัคนี | ดาลมักคานี }
   kadhi:
     course: main
     method: stewed
@@ -446,7 +446,7 @@ dishes:
     main: chicken leg
     defining: chicken leg 250, tandoori marinade 55
     usual: butter 7, onion 30
-    names: { en: tandoori | tandoori murgh | tanduri | tangdi kebab | tangri kebab | chicken tangdi kebab | tangdi | tangri | chicken angara | angara chicken | bhatti ka murgh, ru: тандури, ar: تندوري, hi: तंदूरी चिकन | तंदूरी, zh: 坦都里, ja: タンドリーチキン | タンドリー, ko: 탄두리치킨 | 탄두리, ms: ayam tandoori | tandoori | tanduri, he: טנדורי }
+    names: { en: tandoori | tandoori murgh | tanduri | tangdi kebab | tangri kebab | chicken tangdi kebab | tangdi | tangri | chicken angara | angara chicken | bhatti ka murgh, ru: тандури, ar: تندوري, hi: तंदूरी चिकन | तंदूरी, zh: 坦都里, ja: タンドリーチキン | タンドリー, ko: 탄두리치킨 | 탄두리, ms: ayam tandoori | tandoori | tanduri, he: טנדורי, th: ทันดูรี | แทนดูรี }
   tikka:
     course: main
     method: grilled

@@ -27,7 +27,7 @@ dishes:
     english: fried rice vermicelli
     defining: rice vermicelli 240
     usual: egg noodles 0
-    names: { en: fried bee hoon, id: bihun goreng | soun goreng | sohun goreng | mie lethek | mi lethek | bakmi lethek, ms: bihun goreng | mee hoon goreng | mihun goreng | mi hoon goreng }
+    names: { en: fried bee hoon | economy bee hoon | economic bee hoon, id: bihun goreng | soun goreng | sohun goreng | mie lethek | mi lethek | bakmi lethek, ms: bihun goreng | mee hoon goreng | mihun goreng | mi hoon goreng }
   kwetiau goreng:
     like: mie goreng
     english: fried flat rice noodles
@@ -560,7 +560,7 @@ dishes:
     defining: banana 130, vegetable oil 16
     usual: wheat flour 26, rice flour 9, sugar 6
     occasional: egg, sesame
-    names: { nl: pisang goreng, th: กล้วยทอด | กล้วยแขก, vi: chuối chiên, id: pisang goreng | pisgor | nugget pisang | pisang crispy | pisang kipas | pisang aroma | sanggar | godok pisang | godok godok | limpang limpung, ms: pisang goreng | goreng pisang }
+    names: { nl: pisang goreng, vi: chuối chiên, id: pisang goreng | pisgor | nugget pisang | pisang crispy | pisang kipas | pisang aroma | sanggar | godok pisang | godok godok | limpang limpung, ms: pisang goreng | goreng pisang }
   klepon:
     course: dessert
     method: boiled
@@ -878,7 +878,7 @@ dishes:
     defining: rice cake 170, fried tofu 80
     usual: satay sauce 70, bean sprouts 45, sweet soy sauce 12, prawn crackers 8
     occasional: egg
-    names: { id: tahu kupat | tahu gunting | lontong tahu | tahu gimbal | tipat cantok | doclang | nasi lengko | kupat tahu | tahu guling | tahu lontong | tahu acar | tahu masak | tahu tepo | tepo tahu | tahu bumbu | tahu kecap kacang | tahu ketupat | ketupat tahu }
+    names: { id: tahu kupat | tahu gunting | lontong tahu | tahu gimbal | tipat cantok | doclang | nasi lengko | kupat tahu | tahu guling | tahu lontong | tahu acar | tahu masak | tahu tepo | tepo tahu | tahu bumbu | tahu kecap kacang | tahu ketupat | ketupat tahu, en: tauhu goreng }
   tahu campur:
     course: main
     method: boiled

@@ -14,7 +14,7 @@ dishes:
     defining: sponge 120
     usual: buttercream 50
     occasional: almond, walnut, hazelnut
-    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos | pantera rosa | gansito | pastís de, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino | torta mimosa, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo | toalha felpuda, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта | суха паста | сухи пасти | паста с крем | шоколадова паста, el: κέικ | τούρτα | κοκ | κωκ | φανουρόπιτα | παστάκια, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası | pasta, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת | קייק | טורטה | פטיפור | פטיפורים, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu | lapis malang | lapis mandarin | lapis bogor, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
+    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos | pantera rosa | gansito | pastís de, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino | torta mimosa, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo | toalha felpuda, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта | суха паста | сухи пасти | паста с крем | шоколадова паста, el: κέικ | τούρτα | κοκ | κωκ | φανουρόπιτα | παστάκια, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası | pasta, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת | קייק | טורטה | פטיפור | פטיפורים, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก | ขนมเค้ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật | bánh thuẫn, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu | lapis malang | lapis mandarin | lapis bogor, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
 
   tart:
     course: dessert
@@ -89,7 +89,7 @@ dishes:
     defining: dark chocolate 42, egg 40
     usual: butter 28, sugar 30, wheat flour 20, ice cream 65
     occasional: almond, hazelnut
-    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant | mi-cuit au caramel | mi-cuit chocolat | le moelleux, it: tortino al cioccolato | cuore caldo, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан | шоколадный флан, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ | フォンダン, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา, pl: fondant czekoladowy | fondant, uk: фондан }
+    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant | mi-cuit au caramel | mi-cuit chocolat | le moelleux, it: tortino al cioccolato | cuore caldo, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан | шоколадный флан, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ | フォンダン, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา | ช็อกลาวา, pl: fondant czekoladowy | fondant, uk: фондан }
 
   brownie:
     course: dessert
@@ -105,7 +105,7 @@ dishes:
     defining: ice cream 140
     usual: chocolate sauce 28, whipped cream 15
     occasional: peanut, almond, wafer
-    names: { en: ice cream sundae | hot fudge sundae | parfait sundae | ice cream parfait | coupe glacée, es: copa de helado | copa de la casa | copa helada, fr: coupe glacée | dame blanche | melba | nos coupes | les coupes | coupes glacées, it: coppa gelato | coppa di gelato | coppa alla fragola | coppa all'amarena | coppa al cioccolato | coppa al caffè | coppa amarena | coppa spagnola | coppa caffè | coppa stracciatella | coppa fragola | coppa cioccolato | coppa crema | cocco ripieno | coppe gelato, de: eisbecher | erdbeerbecher | schokobecher | nussbecher | früchtebecher | amarenabecher | krokantbecher | eierlikörbecher | himbeerbecher | kirschbecher | walnussbecher | coupe dänemark, pt: taça de sorvete, nl: ijscoupe, pl: puchar lodowy | deser lodowy, cs: zmrzlinový pohár | pohár, bg: мелба, ar: صنداي, th: ซันเด | ซันเดย์ | พาเฟ่ต์, zh: 圣代 | 新地, ja: サンデー | パフェ, ko: 선데 | 파르페, tr: kup, hi: संडे, sv: glasscoupe | coupe, he: סאנדיי }
+    names: { en: ice cream sundae | hot fudge sundae | parfait sundae | ice cream parfait | coupe glacée, es: copa de helado | copa de la casa | copa helada, fr: coupe glacée | dame blanche | melba | nos coupes | les coupes | coupes glacées, it: coppa gelato | coppa di gelato | coppa alla fragola | coppa all'amarena | coppa al cioccolato | coppa al caffè | coppa amarena | coppa spagnola | coppa caffè | coppa stracciatella | coppa fragola | coppa cioccolato | coppa crema | cocco ripieno | coppe gelato, de: eisbecher | erdbeerbecher | schokobecher | nussbecher | früchtebecher | amarenabecher | krokantbecher | eierlikörbecher | himbeerbecher | kirschbecher | walnussbecher | coupe dänemark, pt: taça de sorvete, nl: ijscoupe, pl: puchar lodowy | deser lodowy, cs: zmrzlinový pohár | pohár, bg: мелба, ar: صنداي, th: ซันเด | ซันเดย์ | พาเฟ่ต์ | พาร์เฟ่ต์ | พาเฟ่ | พาร์เฟ่, zh: 圣代 | 新地, ja: サンデー | パフェ, ko: 선데 | 파르페, tr: kup, hi: संडे, sv: glasscoupe | coupe, he: סאנדיי }
 
   soft serve:
     course: dessert
@@ -120,7 +120,7 @@ dishes:
     generic: true
     usual: fruit 65, sugar 28, water 35
     occasional: egg white, milk
-    names: { en: italian ice | water ice | sorbetto | sorbetti, es: sorbete | nieves, it: sorbetto, pl: sorbet, ru: сорбет, uk: сорбет, bg: сорбе, el: σορμπέ, ar: سوربيه, he: סורבה, th: ซอร์เบต์ | เชอร์เบท | ซอร์เบท, zh: 雪葩, ja: シャーベット | ソルベ, ko: 셔벗 | 소르베 | 샤베트 | 샤벳 }
+    names: { en: italian ice | water ice | sorbetto | sorbetti, es: sorbete | nieves, it: sorbetto, pl: sorbet, ru: сорбет, uk: сорбет, bg: сорбе, el: σορμπέ, ar: سوربيه, he: סורבה, th: ซอร์เบต์ | เชอร์เบท | ซอร์เบท | ชอร์เบท, zh: 雪葩, ja: シャーベット | ソルベ, ko: 셔벗 | 소르베 | 샤베트 | 샤벳 }
 
   frozen yogurt:
     course: dessert
@@ -192,7 +192,7 @@ dishes:
     course: snack
     usual: cornflakes 40, milk 180, wheat 8
     occasional: almond
-    names: { en: cereal | cereal with milk, ko: 씨리얼 | 첵스 | 후레이크 | 초코첵스, he: דגני בוקר }
+    names: { en: cereal | cereal with milk, ko: 씨리얼 | 첵스 | 후레이크 | 초코첵스 | 우유시리얼, he: דגני בוקר }
 
   cereal bar:
     course: snack
@@ -306,7 +306,7 @@ dishes:
     defining: puff pastry 38, whipped cream 38
     usual: sugar 6
     occasional: meringue
-    names: { de: schaumrolle, pl: rurka z kremem, ru: трубочка с кремом | трубочка | трубочки, uk: трубочка | трубочки, it: cannoncini | cannoncino, bg: фунийки с крем | фунийка с крем, es: xuixo | chucho de crema | cuerno de crema | suso | pepito de crema, pt: canudo }
+    names: { de: schaumrolle, pl: rurka z kremem, ru: трубочка с кремом | трубочка | трубочки, uk: трубочка | трубочки, it: cannoncini | cannoncino, bg: фунийки с крем | фунийка с крем, es: xuixo | chucho de crema | cuerno de crema | suso | pepito de crema, pt: canudo, th: ครีมฮอร์น }
 
   rum balls:
     course: dessert

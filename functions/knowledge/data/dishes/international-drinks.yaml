@@ -46,13 +46,13 @@ dishes:
     course: drink
     main: milk
     defining: milk 160, espresso 55
-    names: { ru: флэт уайт, uk: флет вайт, ar: فلات وايت, zh: 澳白 | 馥芮白, ja: フラットホワイト, ko: 플랫화이트, en: magic coffee, he: פלאט וייט }
+    names: { ru: флэт уайт, uk: флет вайт, ar: فلات وايت, zh: 澳白 | 馥芮白, ja: フラットホワイト, ko: 플랫화이트, en: magic coffee, he: פלאט וייט, th: แฟลตไวท์ }
 
   macchiato:
     course: drink
     main: milk
     defining: espresso 40, milk 30
-    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar | piccolo coffee, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו | קורטדו, th: มัคคิอาโต้ | แมคคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
+    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar | piccolo coffee, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו | קורטדו, th: มัคคิอาโต้ | แมคคิอาโต้ | มัคคิเอโต้ | มาคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
 
   caramel macchiato:
     like: latte
@@ -86,7 +86,7 @@ dishes:
     main: milk
     usual: milk 170, ice 150, coffee 60, syrup 55, whipped cream 30
     occasional: soy lecithin
-    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب | فرابوتشينو, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino | frapê, it: crema di caffè | crema caffè | crema al caffè, el: φραπές, uk: фрапе }
+    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب | فرابوتشينو, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้ | แฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino | frapê, it: crema di caffè | crema caffè | crema al caffè, el: φραπές, uk: фрапе }
 
   viennese coffee:
     course: drink
@@ -132,7 +132,7 @@ dishes:
     course: drink
     defining: tea 330
     usual: sugar 20, lemon 10
-    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo | estathé, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай | липтон | нести, bg: студен чай | нести | фюз тий, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר | פיוז טי | נסטי | אייס טי, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว | ชาดำเย็น | เนสที, zh: 冰红茶 }
+    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo | estathé, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай | липтон | нести, bg: студен чай | нести | фюз тий, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר | פיוז טי | נסטי | אייס טי, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว | ชาดำเย็น | เนสที | ไอซ์ที, zh: 冰红茶 }
 
   lemonade:
     course: drink
@@ -150,14 +150,14 @@ dishes:
     course: drink
     usual: juice 200, water 120, sugar 20
     occasional: rum
-    names: { en: punch, es: ponche | naranjada | piñada, de: punsch, ru: пунш, th: พั้นช์ | พันช์, zh: 菠萝冰 | 杂果宾治 | 什果宾治 }
+    names: { en: punch, es: ponche | naranjada | piñada, de: punsch, ru: пунш, th: พั้นช์ | พันช์ | พั้นซ์, zh: 菠萝冰 | 杂果宾治 | 什果宾治 }
 
   cocktail:
     course: drink
     generic: true
     usual: spirits 50, juice 80, syrup 20, ice 60
     occasional: egg white, liqueur
-    names: { en: mixed drink | long drink | fizz | swizzle | libation | nightcap | tipple | aperitivo cocktail, es: cóctel | combinado | cubata | trago, fr: cocktail, it: cocktail, de: cocktail | longdrink, pt: coquetel | drinque | rabo de galo | bombeirinho | porto tónico, nl: cocktail, sv: cocktail, pl: koktajl, cs: koktejl, ru: коктейль, uk: коктейль, bg: коктейл, el: κοκτέιλ, tr: kokteyl, ar: كوكتيل, he: קוקטייל, hi: कॉकटेल, th: ค็อกเทล, vi: cốc tai, id: koktail, ms: koktel, zh: 鸡尾酒, ja: カクテル | カシスオレンジ | カシオレ | ファジーネーブル | カシスウーロン | ジンバック | ジンリッキー | キティ | レッドアイ | ソルティドッグ | ブルドッグ, ko: 칵테일 }
+    names: { en: mixed drink | long drink | fizz | swizzle | libation | nightcap | tipple | aperitivo cocktail, es: cóctel | combinado | cubata | trago, fr: cocktail, it: cocktail, de: cocktail | longdrink, pt: coquetel | drinque | rabo de galo | bombeirinho | porto tónico, nl: cocktail, sv: cocktail, pl: koktajl, cs: koktejl, ru: коктейль, uk: коктейль, bg: коктейл, el: κοκτέιλ, tr: kokteyl, ar: كوكتيل, he: קוקטייל, hi: कॉकटेल, th: ค็อกเทล, vi: cốc tai, id: koktail, ms: koktel, zh: 鸡尾酒, ja: カクテル | カシスオレンジ | カシオレ | ファジーネーブル | カシスウーロン | ジンバック | ジンリッキー | キティ | ソルティドッグ | ブルドッグ, ko: 칵테일 }
 
   mocktail:
     course: drink

@@ -71,7 +71,7 @@ dishes:
     defining: flour tortilla 95
     usual: lettuce 30, tomato 30, mayonnaise 22, salt 0.8
     occasional: cheese, yogurt
-    names: { en: roll up | pinwheel, es: wrap | enrollado | rollo, fr: wrap, it: rotolo, de: wrap, pt: wrap, nl: wrap, sv: rulle, pl: wrap | twister | qurrito, cs: wrap | twister | qurrito | kurito, ru: врап | твистер, uk: врап | твістер, bg: врап | туистър, el: αραβική πίτα, tr: wrap, ar: راب | لفة | رول | صاروخ | صاج دجاج | ساندويش صاج | لفائف | عيش سوري, he: ראפ, hi: रैप, th: แรป, vi: bánh wrap, id: wrap, ms: wrap, zh: 卷饼, ja: ラップサンド, ko: 랩 }
+    names: { en: roll up | pinwheel, es: wrap | enrollado | rollo, fr: wrap, it: rotolo, de: wrap, pt: wrap, nl: wrap, sv: rulle, pl: wrap | twister | qurrito, cs: wrap | twister | qurrito | kurito, ru: врап | твистер, uk: врап | твістер, bg: врап | туистър, el: αραβική πίτα, tr: wrap, ar: راب | لفة | رول | صاروخ | صاج دجاج | ساندويش صاج | لفائف | عيش سوري, he: ראפ, hi: रैप, th: แรป | แร็พ | แรพ, vi: bánh wrap, id: wrap, ms: wrap, zh: 卷饼, ja: ラップサンド, ko: 랩 }
 
   burger:
     course: main
@@ -98,7 +98,7 @@ dishes:
     generic: true
     usual: rice 150, mixed greens 40, vegetable 90, avocado 20, salad dressing 22, salt 2.2, soybean oil 4, cheese 8
     occasional: sesame, soy sauce
-    names: { en: rice bowl, es: bol | cuenco, fr: bol, it: ciotola, de: bowl, pt: tigela, nl: bowl, sv: skål, pl: miska, cs: miska, ru: боул, uk: боул, bg: боул, el: μπολ, tr: kase, ar: بول, he: קערה | בול | באול | בודהה בול, hi: बाउल, th: โบวล์, vi: bowl, id: rice bowl | ricebowl | rice box | ricebox, ms: rice bowl, zh: 能量碗, ja: ボウル, ko: 보울 }
+    names: { en: rice bowl, es: bol | cuenco, fr: bol, it: ciotola, de: bowl, pt: tigela, nl: bowl, sv: skål, pl: miska, cs: miska, ru: боул, uk: боул, bg: боул, el: μπολ, tr: kase, ar: بول, he: קערה | בול | באול | בודהה בול, hi: बाउल, th: โบวล์ | โบว์ล, vi: bowl, id: rice bowl | ricebowl | rice box | ricebox, ms: rice bowl, zh: 能量碗, ja: ボウル, ko: 보울 }
 
   platter:
     course: main
@@ -125,7 +125,7 @@ dishes:
     generic: true
     usual: sirloin 230, butter 8, vegetable oil 4, black pepper 1
     occasional: soybean oil
-    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek | külbastı, ar: ستيك | استيك | بفتيك, he: סטייק | מינוט סטייק | אומצה | אומצת | ביסטקה, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
+    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek | külbastı, ar: ستيك | استيك | بفتيك, he: סטייק | מינוט סטייק | אומצה | אומצת | ביסטקה, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ | ビフテキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
 
   omelette:
     course: main
@@ -134,7 +134,7 @@ dishes:
     defining: egg 165
     usual: butter 14, milk 15, salt 0.5, pan spray 0.3, vegetable oil 9
     occasional: cheese, wheat flour
-    names: { en: omelet, es: tortilla francesa | omelet, fr: omelette, it: omelette, de: omelett | eiergerichte, pt: omelete | omeleta, nl: omelet | eiergerechten | eiergerecht, sv: omelett, pl: omlet, cs: omeleta, ru: омлет, uk: омлет, bg: омлет, el: ομελέτα, tr: omlet | kaygana, ar: أومليت | اومليت | أملت, he: חביתה | אומלט | חביתת ירק, hi: ऑमलेट | आमलेट | ओमलेट, th: ออมเล็ต, vi: trứng ốp lết, id: omelet, ms: omelet, zh: 欧姆蛋 | 奄列 | 煎蛋卷, ja: オムレツ, ko: 오믈렛 }
+    names: { en: omelet, es: tortilla francesa | omelet, fr: omelette, it: omelette, de: omelett | eiergerichte, pt: omelete | omeleta, nl: omelet | eiergerechten | eiergerecht, sv: omelett, pl: omlet, cs: omeleta, ru: омлет, uk: омлет, bg: омлет, el: ομελέτα, tr: omlet | kaygana, ar: أومليت | اومليت | أملت, he: חביתה | אומלט | חביתת ירק, hi: ऑमलेट | आमलेट | ओमलेट, th: ออมเล็ต, vi: trứng ốp lết | ốp lết | ôm lết, id: omelet, ms: omelet, zh: 欧姆蛋 | 奄列 | 煎蛋卷, ja: オムレツ, ko: 오믈렛 }
 
   pancake:
     course: main
@@ -152,7 +152,7 @@ dishes:
     generic: true
     defining: crepe batter 105
     usual: butter 8, sugar 8
-    names: { en: crêpe, es: crepa | crep | filloa | frixuelos | frisuelos, fr: crêpe | pannequet | matefaim | nos froments | les froments | crêpe de froment | les sucrées | nos sucrées | les flambées | nos flambées, it: crespella | crespelle | scrippelle, de: palatschinke | crêpe | plinsen | plinse, pt: crepe, nl: flensje, sv: crêpe, pl: naleśnik | naleśniki | bliny, cs: palačinka | palacinka, ru: блин | блинчик | блины, uk: млинець | млинці | налисники | палачінта | палачинта | креп, bg: палачинка, el: κρέπα, tr: krep | akıtma, ar: كريب, he: קרפ | חביתית | חביתיות | בליני, hi: क्रेप, th: เครป | ขนมโตเกียว, vi: bánh crepe, id: krep | leker | lekker, ms: krep, zh: 可丽饼, ja: クレープ, ko: 크레페 }
+    names: { en: crêpe, es: crepa | crep | filloa | frixuelos | frisuelos, fr: crêpe | pannequet | matefaim | nos froments | les froments | crêpe de froment | les sucrées | nos sucrées | les flambées | nos flambées, it: crespella | crespelle | scrippelle, de: palatschinke | crêpe | plinsen | plinse, pt: crepe, nl: flensje, sv: crêpe, pl: naleśnik | naleśniki | bliny, cs: palačinka | palacinka, ru: блин | блинчик | блины, uk: млинець | млинці | налисники | палачінта | палачинта | креп, bg: палачинка, el: κρέπα, tr: krep | akıtma, ar: كريب, he: קרפ | חביתית | חביתיות | בליני, hi: क्रेप, th: เครป | ขนมโตเกียว, vi: bánh crepe, id: krep | leker | lekker, ms: krep, zh: 可丽饼, ja: クレープ | ポーポー | ちんびん, ko: 크레페 }
 
   waffle:
     course: dessert
@@ -162,7 +162,7 @@ dishes:
     defining: pancake batter 160
     usual: butter 16, syrup 30
     occasional: pecan
-    names: { en: belgian waffle | waffles | eggo | wafflewich, es: gofre | wafle, fr: gaufre, it: waffel, de: waffel, pt: waffle, nl: wafel, sv: våffla | våfflor, pl: gofr | gofry, cs: vafle, ru: вафля | вафли, uk: вафлі, bg: гофрета | белгийска вафла, el: βάφλα, tr: waffle | vafıl, ar: وافل, he: וופל בלגי | ופל בלגי | וופל אמריקאי, hi: वॉफल | वफ़ल, th: วาฟเฟิล | วอฟเฟิล | วัฟเฟิล, vi: bánh quế, id: wafel, ms: wafel, zh: 华夫饼 | 窝夫 | 格仔饼 | 华夫, ja: ワッフル, ko: 와플 | 크로플 }
+    names: { en: belgian waffle | waffles | eggo | wafflewich, es: gofre | wafle, fr: gaufre, it: waffel, de: waffel, pt: waffle, nl: wafel, sv: våffla | våfflor, pl: gofr | gofry, cs: vafle, ru: вафля | вафли, uk: вафлі, bg: гофрета | белгийска вафла, el: βάφλα, tr: waffle | vafıl, ar: وافل, he: וופל בלגי | ופל בלגי | וופל אמריקאי, hi: वॉफल | वफ़ल, th: วาฟเฟิล | วอฟเฟิล | วัฟเฟิล | ขนมรังผึ้ง, vi: bánh quế, id: wafel, ms: wafel, zh: 华夫饼 | 窝夫 | 格仔饼 | 华夫, ja: ワッフル, ko: 와플 | 크로플 }
 
   pie:
     course: main
@@ -330,7 +330,7 @@ dishes:
     defining: egg 110
     usual: butter 7, milk 15, salt 0.4
     occasional: cream, soybean oil
-    names: { en: two scrambled | three scrambled, es: huevos revueltos | revuelto, fr: œufs brouillés | brouillade, it: uova strapazzate, de: rührei | eierspeise, pt: ovos mexidos, nl: roerei, sv: äggröra, pl: jajecznica, cs: míchaná vejce | míchaná vajíčka, ru: скрэмбл | яичница-болтунья, uk: скрембл, bg: бъркани яйца | бъркани, el: αυγά σκραμπλ | σκραμπλ, ar: بيض مخفوق | سكرامبل, he: ביצה מקושקשת | מקושקשת, th: ไข่คน | ไข่กวน, vi: trứng bác, id: telur orak-arik | orak arik | orak arik telur | telor orak arik, zh: 美式炒蛋, ja: スクランブルエッグ, ko: 스크램블에그 | 스크램블 | 에그스크램블 | 스크럼블, ms: telur hancur, tr: çırpılmış yumurta }
+    names: { en: two scrambled | three scrambled, es: huevos revueltos | revuelto, fr: œufs brouillés | brouillade, it: uova strapazzate, de: rührei | eierspeise, pt: ovos mexidos, nl: roerei, sv: äggröra, pl: jajecznica, cs: míchaná vejce | míchaná vajíčka, ru: скрэмбл | яичница-болтунья, uk: скрембл, bg: бъркани яйца | бъркани, el: αυγά σκραμπλ | σκραμπλ, ar: بيض مخفوق | سكرامبل, he: ביצה מקושקשת | מקושקשת, th: ไข่คน | ไข่กวน, vi: trứng bác, id: telur orak-arik | orak arik | orak arik telur | telor orak arik, zh: 美式炒蛋, ja: スクランブルエッグ, ko: 스크램블에그 | 스크램블 | 에그스크램블 | 스크럼블 | 스크램블드에그 | 스크램블드 | 스크렘블에그, ms: telur hancur, tr: çırpılmış yumurta }
 
   fried egg:
     course: side
@@ -339,7 +339,7 @@ dishes:
     defining: egg 44
     usual: vegetable oil 4
     occasional: butter, soybean oil
-    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla | a lo pobre, fr: œuf au plat | à cheval, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei | ochsenauge | stierenauge, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья | глазок, uk: яєчня, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין | ביציה, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
+    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard | kai dao | khai dao | kai dow, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla | a lo pobre, fr: œuf au plat | à cheval, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei | ochsenauge | stierenauge, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья | глазок, uk: яєчня, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין | ביציה, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
 
   french fries:
     course: side
@@ -347,7 +347,7 @@ dishes:
     defining: chipped potato 185
     usual: vegetable oil 13, salt 0.2
     occasional: soybean oil
-    names: { en: fries | chips | skinny fries | shoestring fries | steak fries | crinkle cut fries | waffle fries | chunky chips | skin on fries | hand cut fries | crisscut fries | triple cooked chips | thick cut chips | fat chips | hand cut chips | natural cut fries | crinkle fries | boardwalk fries | cottage fries | frites | twice cooked chips | oven chips | lattice fries | matchstick fries | pont neuf | pont neuf potatoes, es: patatas fritas | papas fritas | papas a la francesa | patatas paja | papas hilo | papas al hilo, fr: frites | pommes frites | pommes allumettes | pommes pont-neuf | pommes paille, it: patatine fritte | patate fritte | patatine | patatosa | patate stick | chips di patate, de: pommes | pommes frites | fritten | twister | gitterkartoffeln | wellenpommes | steakhouse pommes | kartoffelstäbchen, pt: batata frita | fritas | batata smile | batata sorriso | batata palito | batata canoa | batata crinkle | batata noisette, nl: friet | patat | frietjes | frites | raspatat | oerfriet | ras patat, sv: pommes frites | pommes | pommes strips | pommes pinnes | pommes allumettes, pl: frytki, cs: hranolky | wafle fries | vlnky | dolárky | bramborové dolárky | pomm | pomfrity | spirálky | dukátky, ru: картофель фри | картошка фри | фри, uk: картопля фрі, bg: пържени картофи | пържени картофки, el: πατάτες τηγανητές, tr: patates kızartması | parmak patates | patates tava, ar: بطاطس مقلية | بطاطا مقلية | فرايز | بوم فريت | بطاطس محمرة | فرنش فرايز | بطاطس فارم, he: צ'יפס | ציפס | טוגנים | פרייז, hi: फ्रेंच फ्राइज़ | फिंगर चिप्स | फ्रेंच फ्राइज | फ्राइज़ | फ्रेंच फ्राई, th: เฟรนช์ฟรายส์ | เฟรนฟราย | มันฝรั่งทอด | เฟรนช์ฟราย | เฟรนฟรายส์ | ฟรายส์ | ฟราย | เฟรนซ์ฟราย, vi: khoai tây chiên | khoai chiên | khoai tây lắc | khoai lắc, id: kentang goreng | kentang stik, ms: kentang goreng | fries | kentang jejari, zh: 薯条 | 炸薯条 | 薯格 | 署条 | 暑条 | 粗薯 | 脆薯, ja: フライドポテト | ポテトフライ | フレンチフライ, ko: 감자튀김 | 프렌치프라이 | 감튀 | 회오리감자 | 양념감자 | 후렌치후라이 | 케이준감자 | 프라이즈 | 후라이즈 | 슈스트링 | 슈스트링감자 | 크링클컷 | 허리케인포테이토 }
+    names: { en: fries | chips | skinny fries | shoestring fries | steak fries | crinkle cut fries | waffle fries | chunky chips | skin on fries | hand cut fries | crisscut fries | triple cooked chips | thick cut chips | fat chips | hand cut chips | natural cut fries | crinkle fries | boardwalk fries | cottage fries | frites | twice cooked chips | oven chips | lattice fries | matchstick fries | pont neuf | pont neuf potatoes, es: patatas fritas | papas fritas | papas a la francesa | patatas paja | papas hilo | papas al hilo, fr: frites | pommes frites | pommes allumettes | pommes pont-neuf | pommes paille, it: patatine fritte | patate fritte | patatine | patatosa | patate stick | chips di patate, de: pommes | pommes frites | fritten | twister | gitterkartoffeln | wellenpommes | steakhouse pommes | kartoffelstäbchen, pt: batata frita | fritas | batata smile | batata sorriso | batata palito | batata canoa | batata crinkle | batata noisette, nl: friet | patat | frietjes | frites | raspatat | oerfriet | ras patat, sv: pommes frites | pommes | pommes strips | pommes pinnes | pommes allumettes, pl: frytki, cs: hranolky | wafle fries | vlnky | dolárky | bramborové dolárky | pomm | pomfrity | spirálky | dukátky, ru: картофель фри | картошка фри | фри, uk: картопля фрі, bg: пържени картофи | пържени картофки, el: πατάτες τηγανητές, tr: patates kızartması | parmak patates | patates tava, ar: بطاطس مقلية | بطاطا مقلية | فرايز | بوم فريت | بطاطس محمرة | فرنش فرايز | بطاطس فارم, he: צ'יפס | ציפס | טוגנים | פרייז, hi: फ्रेंच फ्राइज़ | फिंगर चिप्स | फ्रेंच फ्राइज | फ्राइज़ | फ्रेंच फ्राई, th: เฟรนช์ฟรายส์ | เฟรนฟราย | มันฝรั่งทอด | เฟรนช์ฟราย | เฟรนฟรายส์ | ฟรายส์ | ฟราย | เฟรนซ์ฟราย, vi: khoai tây chiên | khoai chiên | khoai tây lắc | khoai lắc, id: kentang goreng | kentang stik, ms: kentang goreng | fries | kentang jejari, zh: 薯条 | 炸薯条 | 薯格 | 署条 | 暑条 | 粗薯 | 脆薯 | 狼牙土豆, ja: フライドポテト | ポテトフライ | フレンチフライ, ko: 감자튀김 | 프렌치프라이 | 감튀 | 회오리감자 | 양념감자 | 후렌치후라이 | 케이준감자 | 프라이즈 | 후라이즈 | 슈스트링 | 슈스트링감자 | 크링클컷 | 허리케인포테이토 }
 
   potato wedges:
     course: side
@@ -424,7 +424,7 @@ dishes:
     defining: chicken 290
     usual: vegetable oil 10, garlic 3, paprika 1, salt 2
     occasional: butter
-    names: { en: rotisserie chicken | half chicken | roasted chicken | al faham | alfahm, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto | pollo alla diavola | galletto alla diavola, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà rô ti | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 | 전기구이 | 전기구이통닭 | 장작구이통닭 | 누룽지통닭, el: κοτόπουλο σούβλας, tr: piliç çevirme, uk: курка гриль, he: עוף בגריל | רוטיסרי }
+    names: { en: rotisserie chicken | half chicken | roasted chicken | al faham | alfahm, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto | pollo alla diavola | galletto alla diavola, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 | 전기구이 | 전기구이통닭 | 장작구이통닭 | 누룽지통닭, el: κοτόπουλο σούβλας, tr: piliç çevirme, uk: курка гриль, he: עוף בגריל | רוטיסרי }
 
   grilled fish:
     course: main

@@ -10,7 +10,7 @@ dishes:
     defining: bread 80
     usual: tomato 100, olive oil 15, garlic 3, basil 2, salt 0.5
     occasional: parmesan, mozzarella
-    names: { it: bruschette | fettunta | bruschettone, pt: brusqueta, ru: брускетта, uk: брускета, bg: брускета, el: μπρουσκέτα, ar: بروشيتا, he: ברוסקטה, ja: ブルスケッタ, ko: 브루스케타, hi: ब्रुशेटा, th: บรูสเก็ตต้า, en: fettunta }
+    names: { it: bruschette | fettunta | bruschettone, pt: brusqueta, ru: брускетта, uk: брускета, bg: брускета, el: μπρουσκέτα, ar: بروشيتا, he: ברוסקטה, ja: ブルスケッタ, ko: 브루스케타, hi: ब्रुशेटा, th: บรูสเก็ตต้า | บรูเกตต้า, en: fettunta }
 
   crostini:
     course: starter
@@ -312,7 +312,7 @@ dishes:
     defining: spaghetti 240, egg 55, guanciale 48
     usual: pecorino 28, black pepper 1, salt 1
     occasional: cream, parmesan
-    names: { en: carbonara, es: carbonara, it: carbonara | spaghetti alla carbonara, ru: карбонара, uk: карбонара, bg: карбонара, el: καρμπονάρα, ar: كاربونارا, he: קרבונרה, th: คาโบนาร่า, zh: 卡邦尼 | 培根蛋面, ja: カルボナーラ, ko: 까르보나라 | 카르보나라 | 까르보 | 카르보, hi: कार्बोनारा }
+    names: { en: carbonara, es: carbonara, it: carbonara | spaghetti alla carbonara, ru: карбонара, uk: карбонара, bg: карбонара, el: καρμπονάρα, ar: كاربونارا, he: קרבונרה, th: คาโบนาร่า | คาร์โบนาร่า | คาโบ, zh: 卡邦尼 | 培根蛋面, ja: カルボナーラ, ko: 까르보나라 | 카르보나라 | 까르보 | 카르보, hi: कार्बोनारा }
 
   spaghetti bolognese:
     course: main
@@ -592,7 +592,7 @@ dishes:
     defining: egg pasta dough 120
     usual: ricotta 105, spinach 65, bechamel 90, tomato sauce 90, parmesan 18, salt 1
     occasional: ground beef
-    names: { es: canelones, pt: canelone | rondelli | rondele | sofioli | conchiglione | rondeli | caneloni, ru: каннеллони, el: κανελόνια, bg: канелони, ar: كانيلوني, he: קנלוני }
+    names: { es: canelones, pt: canelone | rondelli | rondele | sofioli | conchiglione | rondeli | caneloni, ru: каннеллони, el: κανελόνια, bg: канелони, ar: كانيلوني, he: קנלוני, th: คาเนลโลนี }
 
   ravioli:
     course: main

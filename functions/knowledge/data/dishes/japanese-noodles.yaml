@@ -8,7 +8,7 @@ dishes:
     defining: ramen noodles 230
     usual: chicken stock 220, pork bone broth 160, shoyu tare 30, pork belly 45, egg 28, bamboo shoots 18, scallion 8, nori 1, sesame oil 3
     occasional: kamaboko, sesame
-    names: { pt: lámen, ru: рамен | рамэн, uk: рамен, bg: рамен, el: ράμεν, ar: رامن, he: ראמן, th: ราเมง | ราเมน, vi: mì ramen, zh: 日式拉面, ja: ラーメン | らーめん | らぁめん | らぁ麺 | 拉麺 | 中華そば | 支那そば | ラー麺 | らあめん | 鶏白湯, ko: 라멘, hi: रामेन }
+    names: { pt: lámen, ru: рамен | рамэн, uk: рамен, bg: рамен, el: ράμεν, ar: رامن, he: ראמן, th: ราเมง | ราเมน, vi: mì ramen, zh: 日式拉面, ja: ラーメン | らーめん | らぁめん | らぁ麺 | 拉麺 | 中華そば | 支那そば | ラー麺 | らあめん | 鶏白湯, ko: 라멘, hi: रामेन, en: paitan | tori paitan | chintan }
   shoyu ramen:
     like: ramen
     english: soy sauce ramen
@@ -32,7 +32,7 @@ dishes:
     defining: pork bone broth 390
     usual: chicken stock 0, lard 14, wood ear 12, sesame 2
     occasional: milk
-    names: { en: tonkotsu | hakata ramen, zh: 豚骨拉面, ja: 豚骨ラーメン | とんこつラーメン | とんこつ | 豚骨 | 博多ラーメン | 家系ラーメン, ko: 돈코츠라멘 | 돈코츠, th: ทงคตสึ, he: טונקוטסו }
+    names: { en: tonkotsu | hakata ramen, zh: 豚骨拉面, ja: 豚骨ラーメン | とんこつラーメン | とんこつ | 豚骨 | 博多ラーメン | 家系ラーメン, ko: 돈코츠라멘 | 돈코츠, th: ทงคตสึ | ทงโคตสึ | ทงโคซึ, he: טונקוטסו }
   chashu men:
     like: ramen
     english: ramen with extra pork
@@ -52,7 +52,7 @@ dishes:
     english: dipping ramen
     defining: ramen noodles 340
     usual: chicken stock 60, bonito flakes 4
-    names: { ja: つけ麺 | つけめん | つけそば, ko: 츠케멘 }
+    names: { ja: つけ麺 | つけめん | つけそば, ko: 츠케멘, th: สึเคเมน | ทสึเคเมน }
   mazesoba:
     course: main
     method: boiled
@@ -60,7 +60,7 @@ dishes:
     defining: ramen noodles 280
     usual: shoyu tare 28, ground pork 60, egg yolk 17, lard 10, sesame oil 5, scallion 16, bonito flakes 2, nori 1
     main: ground pork
-    names: { en: abura soba | mazemen, ja: まぜそば | 油そば | 台湾まぜそば, ko: 마제소바 | 마제우동 | 아부라소바 }
+    names: { en: abura soba | mazemen, ja: まぜそば | 油そば | 台湾まぜそば, ko: 마제소바 | 마제우동 | 아부라소바 | 마제 }
   tanmen:
     course: main
     method: boiled
@@ -73,7 +73,7 @@ dishes:
     english: Nagasaki seafood and pork noodles
     usual: shrimp 22, squid 25, kamaboko 20, chicken stock 150, pork bone broth 230, soy sauce 6
     occasional: milk, clam
-    names: { ja: ちゃんぽん | チャンポン | 長崎ちゃんぽん | 太平燕, ko: 나가사키짬뽕 }
+    names: { ja: ちゃんぽん | チャンポン | 長崎ちゃんぽん | 太平燕, ko: 나가사키짬뽕 | 나카사키짬뽕 }
   sara udon:
     course: main
     method: deep-fried
@@ -81,7 +81,7 @@ dishes:
     defining: ramen noodles 130, vegetable oil 30
     usual: cabbage 100, pork 40, shrimp 22, squid 22, kamaboko 16, chicken stock 160, stir-fry sauce 24
     occasional: quail egg
-    names: { ja: 皿うどん | かた焼きそば | あんかけ焼きそば }
+    names: { ja: 皿うどん | かた焼きそば | あんかけ焼きそば | バリそば }
   chukadon:
     course: main
     method: stir-fried
@@ -135,7 +135,7 @@ dishes:
     defining: udon noodles 260
     usual: udon broth 340, scallion 6, kamaboko 10
     occasional: tenkasu, egg, dried shrimp
-    names: { en: udon | kake udon, ru: удон, th: อุด้ง | อูด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん | おかめうどん | しっぽくうどん | 稲庭うどん | 伊勢うどん | 五島うどん | ひやあつ, ko: 우동 }
+    names: { en: udon | kake udon, ru: удон, th: อุด้ง | อูด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん | おかめうどん | しっぽくうどん | 稲庭うどん | 伊勢うどん | 五島うどん | ひやあつ | おっきりこみ | かすうどん | 耳うどん, ko: 우동 | 가락국수 | 가락우동 }
   kitsune udon:
     like: udon soup
     english: udon with sweet fried tofu
@@ -194,7 +194,7 @@ dishes:
     defining: soba noodles 260
     usual: mentsuyu 85, scallion 5, nori 0.6, wasabi 1
     occasional: quail egg
-    names: { en: mori soba, ja: ざるそば | もりそば | せいろ | ざる蕎麦 | ざる | 板そば | 十割そば | 二八そば | へぎそば, ko: 냉모밀 | 메밀소바 }
+    names: { en: mori soba, ja: ざるそば | もりそば | せいろ | ざる蕎麦 | ざる | 板そば | 十割そば | 二八そば | へぎそば | わんこそば, ko: 냉모밀 | 메밀소바 }
   kamo nanban:
     like: soba soup
     english: soba with duck and leek

@@ -91,14 +91,14 @@ dishes:
     defining: sushi rice 240, tuna 45
     usual: salmon 45, shrimp 18, salmon roe 10, tamagoyaki 25, squid 16, soy sauce 10, nori 1
     occasional: sesame, eel, scallop
-    names: { en: chirashi don | chirashizushi | kaisendon | kaisen don, ja: ちらし | ちらし寿司 | 海鮮丼 | ばらちらし, ko: 카이센동 | 지라시, pt: tirashi, he: צ'יראשי }
+    names: { en: chirashi don | chirashizushi | kaisendon | kaisen don, ja: ちらし | ちらし寿司 | 海鮮丼 | ばらちらし, ko: 카이센동 | 지라시, pt: tirashi, he: צ'יראשי, th: ชิราชิ | บาระชิราชิ }
   tekkadon:
     course: main
     english: raw tuna rice bowl
     defining: sushi rice 250, tuna 100
     usual: soy sauce 12, nori 1, wasabi 1
     occasional: sesame, egg yolk
-    names: { en: tekka don, ja: 鉄火丼 | 漬け丼 }
+    names: { en: tekka don, ja: 鉄火丼 | 漬け丼 | てこね寿司 | 手こね寿司 }
   tekka maki:
     like: maki
     main: tuna
@@ -126,7 +126,7 @@ dishes:
     english: pressed sushi
     defining: sushi rice 190
     usual: mackerel 70, kombu 3, soy sauce 6
-    names: { en: battera, ja: 押し寿司 | バッテラ | 棒寿司 }
+    names: { en: battera, ja: 押し寿司 | バッテラ | 棒寿司, th: โอชิซูชิ }
   california roll:
     course: main
     pieces: 8
@@ -219,7 +219,7 @@ dishes:
     english: seared dish
     usual: tuna 105, ponzu 24, onion 22, ginger 2
     occasional: sesame
-    names: { ru: татаки, ja: たたき | タタキ, ko: 타다끼 | 타타키, he: טטאקי }
+    names: { ru: татаки, ja: たたき | タタキ, ko: 타다끼 | 타타키, he: טטאקי, th: ทาทากิ | ทาตากิ }
   namero:
     course: starter
     method: raw
@@ -233,7 +233,7 @@ dishes:
     english: vinegared mackerel
     defining: mackerel 85
     usual: rice vinegar 8, soy sauce 5, salt 1
-    names: { ja: しめ鯖 | しめさば | 〆鯖 | 〆さば | シメサバ }
+    names: { ja: しめ鯖 | しめさば | 〆鯖 | 〆さば | シメサバ, ko: 시메사바 | 고등어초절임 }
   kani salad:
     course: salad
     english: crab stick salad
@@ -267,7 +267,7 @@ dishes:
     defining: sushi rice 90, eel 35, cucumber 20
     usual: nori 2, eel sauce 6
     occasional: sesame
-    names: { ja: 穴きゅう | 穴きゅう巻 | うなきゅう | うなきゅう巻 | あなきゅう }
+    names: { ja: 穴きゅう | 穴きゅう巻 | うなきゅう | うなきゅう巻 | あなきゅう, en: una kyu | ana kyu }
 
   ark shell and cucumber roll:
     course: main

@@ -6,7 +6,7 @@ dishes:
     defining: glutinous rice flour 24
     usual: red bean paste 38, sugar 9, water 22
     occasional: kinako, sesame, peanut, cream
-    names: { en: mochi, ru: моти, th: โมจิ | ไดฟูกุ | ไดฟุกุ, zh: 麻薯 | 大福 | 麻糬, ja: 大福 | だいふく | 草餅 | 桜餅 | 柏餅, ko: 모찌 | 찹쌀떡 | 찰떡, vi: bánh mochi, fr: perles de coco | perle de coco, he: מוצ'י }
+    names: { en: mochi, ru: моти, th: โมจิ | ไดฟูกุ | ไดฟุกุ, zh: 麻薯 | 大福, ja: 大福 | だいふく | 草餅 | 桜餅 | 柏餅, ko: 모찌 | 찹쌀떡 | 찰떡, vi: bánh mochi, fr: perles de coco | perle de coco, he: מוצ'י }
   mochi ice cream:
     course: dessert
     pieces: 2
@@ -21,7 +21,7 @@ dishes:
     defining: rice flour 48
     usual: water 48, sugar 16, soy sauce 6
     occasional: kinako, red bean paste, sesame
-    names: { en: mitarashi dango, ja: だんご | みたらし団子 | お団子 | 串団子 | みたらし | しらたま | 白玉 | 団子, th: ดังโงะ | ชิราทามะ }
+    names: { en: mitarashi dango, ja: だんご | みたらし団子 | お団子 | 串団子 | みたらし | しらたま | 白玉 | 団子, th: ดังโงะ | ชิราทามะ, ko: 당고 }
   dorayaki:
     course: dessert
     english: red bean pancake
@@ -35,13 +35,13 @@ dishes:
     defining: wheat flour 36
     usual: red bean paste 48, egg 10, milk 26, sugar 7
     occasional: custard, soybean oil, milk powder
-    names: { zh: 鲷鱼烧 | 车轮饼 | 海棠糕, ja: たい焼き | たいやき | 鯛焼き | 今川焼き | 大判焼き, ko: 붕어빵 | 타이야키 | 똥빵 | 이마가와야키, vi: bánh cá nướng | bánh cá taiyaki, th: ไทยากิ }
+    names: { zh: 鲷鱼烧 | 海棠糕, ja: たい焼き | たいやき | 鯛焼き, ko: 붕어빵 | 타이야키 | 똥빵 | 이마가와야키 | 풀빵, vi: bánh cá nướng | bánh cá taiyaki, th: ไทยากิ }
   warabi mochi:
     course: dessert
     english: bracken jelly in soybean flour
     defining: tapioca starch 20, kinako 10
     usual: water 85, brown sugar 20
-    names: { ja: わらび餅 | わらびもち | くず餅 }
+    names: { ja: わらび餅 | わらびもち | くず餅, th: วาราบิ | วาราบิโมจิ }
   anmitsu:
     course: dessert
     english: agar jelly with red beans and fruit
@@ -77,7 +77,7 @@ dishes:
     defining: wheat flour 18, red bean paste 36
     usual: sugar 8
     occasional: egg, soybean oil, milk powder
-    names: { ja: まんじゅう | 饅頭 | 最中 | もなか | もみじ饅頭 | 人形焼 | きんつば | 金つば | ういろう, ko: 모나카 | 만주 | 만쥬 }
+    names: { ja: まんじゅう | 饅頭 | 最中 | もなか | きんつば | 金つば | ういろう | いきなり団子, ko: 모나카 | 만주 | 만쥬 }
   kakigori:
     course: dessert
     generic: true
@@ -126,7 +126,7 @@ dishes:
     english: roasted green tea latte
     defining: green tea 80, milk 220
     usual: sugar 13
-    names: { ja: ほうじ茶ラテ, ko: 호지차라떼 }
+    names: { ja: ほうじ茶ラテ, ko: 호지차라떼, th: โฮจิฉะลาเต้ }
   chuhai:
     course: drink
     generic: true
@@ -165,12 +165,12 @@ dishes:
     english: Japanese sweets
     usual: red bean paste 35, glutinous rice flour 12, sugar 8
     occasional: wheat flour, egg, kinako, chestnut, sesame
-    names: { ja: 和菓子 | 上生菓子 | 練り切り | 八ツ橋 | くずきり | 葛切り | 葛きり | 生菓子 | 干菓子 | ゆべし | すあま | かるかん | 軽羹 | 落雁 | らくがん | 求肥 }
+    names: { ja: 和菓子 | 上生菓子 | 練り切り | くずきり | 葛切り | 葛きり | 生菓子 | 干菓子 | ゆべし | すあま | かるかん | 軽羹 | 落雁 | らくがん | 求肥 }
   japanese mont blanc:
     like: mont blanc
     english: chestnut cream cake
     usual: sponge 30
-    names: { ja: モンブランケーキ | 栗のモンブラン | 和栗モンブラン }
+    names: { ja: モンブランケーキ | 栗のモンブラン | 和栗モンブラン, th: มองบลังค์ | มงบล็อง | มองต์บลังค์ }
 
   karinto:
     english: brown sugar fried sticks

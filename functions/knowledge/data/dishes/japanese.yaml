@@ -10,7 +10,7 @@ dishes:
     defining: short-grain rice 270
     usual: pork 100, onion 35, japanese simmering sauce 45
     occasional: egg, nori, sesame, mayonnaise
-    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동, he: דונבורי }
+    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동 | 가라아게동 | 에비가츠동, he: דונבורי }
   japanese grill:
     course: main
     method: grilled
@@ -48,7 +48,7 @@ dishes:
     defining: japanese simmering sauce 70
     usual: daikon 140, carrot 25
     occasional: chicken, fried tofu
-    names: { ja: 煮 | 煮物 | 煮付け | 煮付 | 煮つけ | うま煮 | 炊き合わせ | 含め煮 | 旨煮 | おばんざい | 炊いたん | 治部煮 | 吉野煮 | のっぺ | 炒り煮 | 若竹煮 }
+    names: { ja: 煮 | 煮物 | 煮付け | 煮付 | 煮つけ | うま煮 | 炊き合わせ | 含め煮 | 旨煮 | おばんざい | 炊いたん | 治部煮 | 吉野煮 | のっぺ | 炒り煮 | 若竹煮 | 大和煮 | おろし煮 }
   teishoku:
     course: main
     generic: true
@@ -139,7 +139,7 @@ dishes:
     defining: vegetable oil 16
     usual: chicken thigh 160, potato starch 16, wheat flour 7, soy sauce 12, sake 6, ginger 3, garlic 2
     occasional: egg, sesame oil, mayonnaise
-    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage, he: קראגה | קראאגה }
+    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ | せんざんき, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage, he: קראגה | קראאגה }
   tonkatsu:
     course: main
     method: deep-fried
@@ -164,7 +164,7 @@ dishes:
     english: breaded minced meat cutlet
     defining: ground beef 50, ground pork 50, panko coating 40
     usual: onion 30, vegetable oil 18, tonkatsu sauce 15
-    names: { ja: メンチカツ | メンチ | ミンチカツ, ko: 멘치까스 | 멘치 | 멘치카츠 | 민찌까스 }
+    names: { ja: メンチカツ | メンチ | ミンチカツ, ko: 멘치까스 | 멘치 | 멘치카츠 | 민찌까스, th: เมนจิคัตสึ | เมนจิ }
   ebi fry:
     course: starter
     method: deep-fried
@@ -197,7 +197,7 @@ dishes:
     defining: potato 110, panko coating 40
     usual: ground beef 20, onion 18, vegetable oil 18, tonkatsu sauce 14
     occasional: butter
-    names: { zh: 可乐饼, ja: コロッケ, ko: 고로케 | 고로께 | 코로케, th: โคโรเกะ | โคร็อกเกะ }
+    names: { zh: 可乐饼, ja: コロッケ, ko: 고로케 | 고로께 | 코로케, th: โคโรเกะ | โคร็อกเกะ | คร็อกเก้ | โครอกเกะ }
   cream korokke:
     course: starter
     method: deep-fried
@@ -206,7 +206,7 @@ dishes:
     english: Japanese cream croquette
     defining: milk 80, panko coating 40
     usual: crab 22, butter 10, wheat flour 10, vegetable oil 18
-    names: { ja: クリームコロッケ | カニクリームコロッケ }
+    names: { ja: クリームコロッケ | カニクリームコロッケ | グラコロ | カニコロ | グラタンコロッケ }
   kushikatsu:
     course: starter
     method: deep-fried
@@ -262,7 +262,7 @@ dishes:
     usual: yakitori tare 14, egg 10, panko 5, scallion 6
     occasional: cartilage, sesame
     main: ground chicken
-    names: { ja: つくね | ツクネ, ko: 츠쿠네 }
+    names: { ja: つくね | ツクネ, ko: 츠쿠네, th: สึคุเนะ | ทสึคุเนะ }
   tebasaki:
     course: starter
     method: deep-fried
@@ -292,7 +292,7 @@ dishes:
     english: Hokkaido grilled lamb
     defining: lamb 170
     usual: bean sprouts 90, onion 50, yakiniku sauce 35
-    names: { ja: ジンギスカン }
+    names: { ja: ジンギスカン, zh: 成吉思汗烤肉 }
   shogayaki:
     course: main
     method: pan-fried
@@ -377,7 +377,7 @@ dishes:
     defining: pork belly 125, japanese simmering sauce 55
     usual: ginger 3
     occasional: egg, mustard
-    names: { en: buta kakuni, ja: 角煮 | 豚の角煮 | ラフテー }
+    names: { en: buta kakuni, ja: 角煮 | 豚の角煮 | ラフテー, th: คาคุนิ }
   chashu:
     course: starter
     method: stewed
@@ -553,7 +553,7 @@ dishes:
     defining: okonomiyaki batter 130, octopus 35
     usual: okonomiyaki sauce 20, mayonnaise 14, bonito flakes 1.5, tenkasu 6, vegetable oil 8
     occasional: dried shrimp
-    names: { en: octopus balls, ru: такояки, th: ทาโกะยากิ, zh: 章鱼小丸子 | 章鱼烧, ja: たこ焼き | たこ焼 | タコ焼き | たこやき | 明石焼き, ko: 타코야끼 | 타코야키 | 타꼬야끼 | 다코야키, vi: bánh bạch tuộc, he: טאקויאקי }
+    names: { en: octopus balls, ru: такояки, th: ทาโกะยากิ, zh: 章鱼小丸子 | 章鱼烧, ja: たこ焼き | たこ焼 | タコ焼き | たこやき | 明石焼き | ちょぼ焼き | ラジオ焼き, ko: 타코야끼 | 타코야키 | 타꼬야끼 | 다코야키, vi: bánh bạch tuộc, he: טאקויאקי }
   tonpeiyaki:
     course: starter
     method: pan-fried
@@ -561,14 +561,14 @@ dishes:
     defining: egg 100, pork belly 45
     usual: cabbage 55, okonomiyaki sauce 20, mayonnaise 12, vegetable oil 6
     occasional: bonito flakes
-    names: { ja: とん平焼き | とんぺい焼き | 豚平焼き | とん平焼 }
+    names: { ja: とん平焼き | とんぺい焼き | 豚平焼き | とん平焼 | 豚平焼 }
   tamagoyaki:
     course: starter
     method: pan-fried
     english: Japanese rolled omelette
     defining: egg 120
     usual: dashi 32, sugar 6, soy sauce 4, mirin 4, vegetable oil 5
-    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく | 出し巻 | 出汁巻 | だしまき | 厚焼き | 厚焼 | たまご焼き, th: ไข่หวาน | ไข่ม้วน, ru: тамаго, uk: тамаго, he: טמאגו | טמגו | טאמאגו }
+    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく | 出し巻 | 出汁巻 | だしまき | 厚焼き | 厚焼 | たまご焼き | 錦玉子, th: ไข่หวาน | ไข่ม้วน, ru: тамаго, uk: тамаго, he: טמאגו | טמגו | טאמאגו }
   chawanmushi:
     course: starter
     method: steamed
@@ -679,14 +679,14 @@ dishes:
     defining: cucumber 110
     usual: sesame oil 5, sesame 1, salt 1, soy sauce 3
     occasional: kombu
-    names: { ja: たたききゅうり | たたき胡瓜 | 塩だれキュウリ }
+    names: { ja: たたききゅうり | たたき胡瓜 | 塩だれキュウリ | やみつききゅうり | やみつき胡瓜 | やみつきキュウリ }
   salted cabbage with sesame oil:
     course: side
     method: raw
     defining: cabbage 110
     usual: sesame oil 7, salt 1.2, kombu 2, sesame 1
     occasional: soy sauce
-    names: { ja: 塩キャベツ | やみつきキャベツ | 塩だれキャベツ }
+    names: { ja: 塩キャベツ | やみつきキャベツ | 塩だれキャベツ | うま塩キャベツ }
   takowasa:
     course: starter
     method: raw
@@ -722,20 +722,20 @@ dishes:
     english: fried fish cake
     defining: surimi 100
     usual: vegetable oil 7, soy sauce 5, ginger 2
-    names: { ja: さつま揚げ | さつま揚 | じゃこ天 | がんす }
+    names: { ja: さつま揚げ | さつま揚 | じゃこ天 | がんす | つけあげ | つけ揚げ | ごぼう巻 | ごぼう巻き | ごぼ巻 }
   miso soup:
     course: soup
     method: boiled
     defining: miso 15
     usual: dashi 190, tofu 25, wakame 6, scallion 3
     occasional: clam
-    names: { en: misoshiru, es: sopa de miso | sopa miso, fr: soupe miso, it: zuppa di miso, de: misosuppe, pt: missoshiru | missoshiro | misoshiru, nl: misosoep, sv: misosoppa, pl: zupa miso, cs: miso polévka, ru: мисо суп, uk: місо суп, he: מרק מיסו, th: ซุปมิโซะ, zh: 味噌汤 | 味增汤, ja: 味噌汁 | みそ汁 | お味噌汁 | 赤だし | 赤出汁 | 粕汁 | みそしる, ko: 미소된장국 | 미소국 | 미소장국 | 미소시루 | 미소시루국, vi: súp miso | canh miso, bg: мисо супа, el: σούπα μίσο, tr: miso çorbası, ar: شوربة ميسو }
+    names: { en: misoshiru | akadashi, es: sopa de miso | sopa miso, fr: soupe miso, it: zuppa di miso, de: misosuppe, pt: missoshiru | missoshiro | misoshiru, nl: misosoep, sv: misosoppa, pl: zupa miso, cs: miso polévka, ru: мисо суп, uk: місо суп, he: מרק מיסו, th: ซุปมิโซะ, zh: 味噌汤 | 味增汤, ja: 味噌汁 | みそ汁 | お味噌汁 | 赤だし | 赤出汁 | 粕汁 | みそしる, ko: 미소된장국 | 미소국 | 미소장국 | 미소시루 | 미소시루국, vi: súp miso | canh miso, bg: мисо супа, el: σούπα μίσο, tr: miso çorbası, ar: شوربة ميسو }
   tonjiru:
     like: miso soup
     english: pork and vegetable miso soup
     defining: pork belly 28
     usual: daikon 30, carrot 15, burdock 12, sesame oil 1, wakame 0
-    names: { en: butajiru, ja: 豚汁 | とん汁 | ぶたじる | とんじる }
+    names: { en: butajiru, ja: 豚汁 | とん汁 | ぶたじる | とんじる | イナムドゥチ | かす汁 }
   suimono:
     course: soup
     method: boiled
@@ -744,7 +744,7 @@ dishes:
     defining: dashi 190
     usual: soy sauce 4, salt 0.8, mushroom 12
     occasional: kamaboko, seitan, clam, egg
-    names: { en: osuimono, ja: お吸い物 | 吸い物 | 吸物 | すまし汁 | 汁 | 土瓶蒸し | あら汁 | お椀 | 椀 | 潮汁 | お吸物 | 肝吸い | 吸い }
+    names: { en: osuimono | dobin mushi | dobinmushi, ja: お吸い物 | 吸い物 | 吸物 | すまし汁 | 汁 | 土瓶蒸し | あら汁 | お椀 | 椀 | 潮汁 | お吸物 | 肝吸い | 吸い }
   onigiri:
     course: snack
     generic: true
@@ -825,7 +825,7 @@ dishes:
     defining: short-grain rice 260, tempura batter 55
     usual: shrimp 55, eggplant 25, pumpkin 25, vegetable oil 24, japanese simmering sauce 40
     occasional: white fish, squid
-    names: { en: tempura don, ja: 天丼 | 天重, ko: 텐동 }
+    names: { en: tempura don | ten don, ja: 天丼 | 天重, ko: 텐동 }
   unadon:
     course: main
     method: grilled
@@ -855,7 +855,7 @@ dishes:
     defining: japanese curry sauce 230
     usual: short-grain rice 270, pork 55, potato 35, pickled vegetables 12
     occasional: beef
-    names: { en: curry rice | kare raisu, th: ข้าวแกงกะหรี่, zh: 日式咖喱 | 咖喱饭, ja: カレー | カレーライス, ko: 카레, pt: karê | kare, vi: cà ri nhật | cơm cà ri nhật }
+    names: { en: curry rice | kare raisu, th: ข้าวแกงกะหรี่ | คาเรไรซ์ | คาเระ, zh: 日式咖喱 | 咖喱饭, ja: カレー | カレーライス, ko: 카레, pt: karê | kare, vi: cà ri nhật | cơm cà ri nhật }
   katsu curry:
     course: main
     method: deep-fried
@@ -880,7 +880,7 @@ dishes:
     usual: onion 70, mushroom 25, beef stock 110, tomato paste 18, wheat flour 11, butter 12, red wine 15, worcestershire sauce 6
     occasional: soy sauce
     main: beef
-    names: { ja: ハヤシライス | ハヤシ | ハッシュドビーフ, ko: 하이라이스 | 하야시라이스 | 하이스 }
+    names: { ja: ハヤシライス | ハヤシ | ハッシュドビーフ, ko: 하이라이스 | 하야시라이스 | 하이스 | 하야시, th: ฮายาชิ }
   omurice:
     course: main
     method: pan-fried
@@ -912,7 +912,7 @@ dishes:
     english: ketchup spaghetti
     defining: spaghetti 260, ketchup 60
     usual: frankfurter 40, onion 40, bell pepper 22, butter 10, vegetable oil 8, parmesan 4
-    names: { ja: ナポリタン }
+    names: { ja: ナポリタン, ko: 나폴리탄 }
   mentaiko pasta:
     course: main
     english: cod roe spaghetti
@@ -952,7 +952,7 @@ dishes:
     defining: yam 80
     usual: mentsuyu 14
     occasional: egg yolk, nori
-    names: { ja: とろろ | 山かけ }
+    names: { ja: とろろ | 山かけ, en: yamakake }
   ganmodoki:
     course: side
     method: stewed
@@ -975,7 +975,7 @@ dishes:
     english: root vegetable and tofu soup
     defining: udon broth 200
     usual: tofu 35, daikon 30, carrot 16, burdock 14, sesame oil 2
-    names: { ja: けんちん汁 | 芋煮 | けんちんじる | のっぺい汁 | のっぺ汁 | すいとん | だご汁 | せんべい汁 | けんちん }
+    names: { ja: けんちん汁 | 芋煮 | けんちんじる | のっぺい汁 | のっぺ汁 | だご汁 | せんべい汁 | けんちん }
   sekihan:
     course: side
     method: steamed
@@ -1013,7 +1013,7 @@ dishes:
     defining: squid 160
     usual: soy sauce 11, mirin 7
     occasional: mayonnaise, wheat flour
-    names: { ja: いか焼き | イカ焼き | イカの姿焼き | いかの一夜干し }
+    names: { ja: いか焼き | イカ焼き | イカの姿焼き | いかの一夜干し, en: ika maruyaki | ika sugatayaki }
   foil-baked fish:
     course: main
     method: baked
@@ -1044,7 +1044,7 @@ dishes:
     english: egg-topped simmered dish
     defining: egg 100
     usual: chicken 60, onion 40, japanese simmering sauce 75
-    names: { ja: 卵とじ | 玉子とじ | とじ | 柳川 | 親子煮 | とじ煮 | 落とし煮 }
+    names: { ja: 卵とじ | 玉子とじ | とじ | 柳川 | 親子煮 | とじ煮 | 落とし煮 | 開化丼 }
   choregi salad:
     course: salad
     method: raw
@@ -1157,7 +1157,7 @@ dishes:
     defining: miso 14
     usual: scallion 60, rice vinegar 8, sugar 5, mustard 1
     occasional: squid
-    names: { ja: ぬた | 酢味噌和え | 酢みそ和え | 一文字ぐるぐる }
+    names: { ja: ぬた | 酢味噌和え | 酢みそ和え | 一文字ぐるぐる | 木の芽和え | てっぱい }
   nikumaki:
     course: starter
     method: grilled
@@ -1373,7 +1373,7 @@ dishes:
     defining: wheat flour 15, soy sauce 12
     usual: chicken 150, egg 15, rice vinegar 15, sugar 10, vegetable oil 18
     occasional: tartar sauce, dashi
-    names: { ja: 南蛮 | 南蛮揚げ }
+    names: { ja: 南蛮 | 南蛮揚げ, th: นันบัง | นัมบัน }
 
   sesame-crusted fry:
     course: starter
@@ -1441,3 +1441,245 @@ dishes:
     usual: wafu dressing 25, bonito flakes 2, nori 1
     occasional: mayonnaise, scallop
     names: { ja: 大根サラダ | 大根のサラダ }
+
+  suiton:
+    course: soup
+    english: flour dumpling soup
+    defining: wheat flour 55
+    usual: dashi 280, chicken 30, daikon 35, carrot 20, soy sauce 12
+    occasional: miso, fried tofu
+    names: { ja: すいとん | ひっつみ | はっと汁 | ひっつみ汁 }
+
+  sanpeijiru:
+    course: soup
+    english: salted fish and vegetable soup
+    defining: fish 70
+    usual: dashi 250, potato 50, daikon 40, carrot 20, salt 1.5
+    occasional: miso
+    names: { ja: 三平汁 | じゃっぱ汁 | 船場汁 | どんがら汁 | たら汁 }
+
+  ichigoni:
+    course: soup
+    english: sea urchin and abalone soup
+    defining: sea urchin 30, abalone 25
+    usual: dashi 200, soy sauce 4
+    names: { ja: いちご煮 }
+
+  kozuyu:
+    course: soup
+    english: dried scallop and vegetable soup
+    defining: dried scallop 8
+    usual: dashi 200, taro 40, carrot 20, wood ear 8, seitan 6, soy sauce 8
+    names: { ja: こづゆ }
+
+  gojiru:
+    course: soup
+    english: miso soup with ground soybeans
+    defining: soy 35, miso 16
+    usual: dashi 220, daikon 30, fried tofu 8
+    names: { ja: 呉汁 | けの汁 | 打ち豆汁 }
+
+  shimotsukare:
+    course: side
+    english: salmon head stewed with soybeans
+    defining: salmon 30, soy 20
+    usual: daikon 80, carrot 20, fried tofu 8, soy sauce 4
+    names: { ja: しもつかれ }
+
+  harako meshi:
+    course: main
+    english: rice with salmon and its roe
+    defining: short-grain rice 240, salmon 70, salmon roe 30
+    usual: japanese simmering sauce 25
+    names: { ja: はらこ飯 | はらこめし }
+
+  jelly fry:
+    course: snack
+    english: soy pulp and potato croquette
+    defining: tofu 50, potato 50
+    usual: wheat flour 10, egg 8, vegetable oil 12, tonkatsu sauce 14
+    names: { ja: ゼリーフライ }
+
+  yaki manju:
+    course: snack
+    english: grilled buns with sweet miso
+    defining: bao dough 90, miso glaze 30
+    names: { ja: 焼きまんじゅう }
+
+  kawara soba:
+    course: main
+    english: green tea soba fried on a tile
+    defining: soba noodles 220
+    usual: beef 55, egg 35, mentsuyu 70, nori 1, vegetable oil 10
+    names: { ja: 瓦そば }
+
+  keihan:
+    course: main
+    english: rice with chicken, omelette and broth
+    defining: short-grain rice 200, chicken 55
+    usual: chicken stock 220, egg 28, shiitake 12, soy sauce 8
+    occasional: sesame
+    names: { ja: 鶏飯 | けいはん }
+
+  yaseuma:
+    course: dessert
+    english: flat noodles in sweet soy flour
+    defining: wheat noodles 110, kinako 14
+    usual: sugar 12
+    names: { ja: やせうま }
+
+  kubu irichi:
+    course: side
+    english: stir-fried kelp with pork
+    defining: kombu 50
+    usual: pork belly 25, kamaboko 15, dashi 40, soy sauce 8, vegetable oil 5
+    names: { ja: クーブイリチー | クーブイリチ }
+
+  kabura mushi:
+    course: starter
+    english: fish steamed under grated turnip
+    defining: turnip 80
+    usual: white fish 45, egg white 14, ankake sauce 50
+    occasional: shrimp, ginkgo nut
+    names: { ja: かぶら蒸し | 蕪蒸し }
+
+  odamaki mushi:
+    like: chawanmushi
+    english: savoury custard with udon
+    defining: udon noodles 60
+    names: { ja: 小田巻蒸し | おだまき蒸し }
+
+  shinshu mushi:
+    course: starter
+    english: fish steamed with soba
+    defining: white fish 60, soba noodles 50
+    usual: mentsuyu 60
+    names: { ja: 信州蒸し }
+
+  kobumaki:
+    course: side
+    english: kelp rolls with herring
+    defining: kombu 45
+    usual: herring 30, japanese simmering sauce 25
+    names: { ja: 昆布巻き | 昆布巻 | こぶ巻き }
+
+  kuri kinton:
+    course: dessert
+    english: chestnut and sweet potato mash
+    defining: chestnut 35
+    usual: sweet potato 45, sugar 18
+    names: { ja: 栗きんとん }
+
+  matsukaze yaki:
+    course: starter
+    english: baked chicken loaf with seeds
+    defining: ground chicken 80
+    usual: egg 12, miso 8, breadcrumbs 6, sesame 3, sugar 4
+    occasional: poppy seed, pine nut
+    names: { ja: 松風焼き | 松風焼 | 鶏松風 }
+
+  kimi yaki:
+    course: main
+    main: white fish
+    generic: true
+    english: grilled dish with egg yolk glaze
+    defining: egg yolk 16
+    usual: white fish 110, mirin 5, soy sauce 4
+    occasional: mayonnaise
+    names: { ja: 黄金焼き | 黄金焼 | 黄身焼き | ろう焼き }
+
+  onigara yaki:
+    course: starter
+    english: prawns grilled in the shell
+    defining: shrimp 110
+    usual: teriyaki sauce 14
+    names: { ja: 鬼殻焼き | 鬼殻焼 }
+
+  toji age:
+    course: starter
+    main: shrimp
+    english: fried tofu skin rolls
+    defining: tofu skin 18
+    usual: shrimp 50, surimi 30, vegetable oil 12, mentsuyu 20
+    names: { ja: 東寺揚げ | 湯葉揚げ }
+
+  hasami age:
+    course: starter
+    main: lotus root
+    english: fried stuffed vegetable slices
+    usual: lotus root 80, ground chicken 50, tempura batter 30, vegetable oil 16, soy sauce 5
+    occasional: shrimp
+    names: { ja: はさみ揚げ | 挟み揚げ | はさみ揚 }
+
+  mugen vegetables:
+    course: side
+    main: bell pepper
+    english: vegetables tossed with tuna and sesame oil
+    usual: bell pepper 90, canned tuna 25, sesame oil 5, soy sauce 4, sesame 2
+    names: { ja: 無限ピーマン | 無限キャベツ | 無限にんじん | 無限もやし }
+
+  ramen salad:
+    course: salad
+    defining: ramen noodles 130
+    usual: lettuce 50, tomato 30, cucumber 25, goma dressing 40, egg 25
+    occasional: ham, shrimp
+    names: { ja: ラーメンサラダ | ラーサラ }
+
+  suratanmen:
+    like: shoyu ramen
+    english: hot and sour ramen
+    usual: egg 40, rice vinegar 14, chili oil 6, tofu 25
+    names: { ja: スーラータンメン | サンラータンメン | 酸辣湯麺 }
+
+  tenshinmen:
+    like: shoyu ramen
+    english: ramen topped with crab omelette
+    defining: egg 90
+    usual: crab 18
+    names: { ja: 天津麺 | 天津メン }
+
+  sicilian rice:
+    course: main
+    english: rice with beef, salad and mayonnaise
+    defining: short-grain rice 230
+    usual: beef 80, yakiniku sauce 20, lettuce 40, tomato 35, mayonnaise 20
+    names: { ja: シシリアンライス }
+
+  pepetama:
+    course: main
+    english: garlic spaghetti with egg
+    defining: spaghetti 230, egg 90
+    usual: olive oil 20, garlic 8, dashi 30, butter 6
+    names: { ja: ペペたま | ぺぺたま | ペペ玉 }
+
+  imagawayaki:
+    like: wheel cake
+    english: griddle cake filled with red bean
+    names: { ja: 今川焼 | 今川焼き | 大判焼き | 大判焼 | 回転焼き | 人形焼 | もみじ饅頭 | もみじまんじゅう }
+
+  boro biscuits:
+    course: snack
+    defining: sugar 14
+    usual: wheat flour 16, potato starch 12, egg 10
+    occasional: milk, buckwheat flour
+    names: { ja: ボーロ | ぼうろ | そばぼうろ }
+
+  shirokuma:
+    course: dessert
+    english: shaved ice with condensed milk and fruit
+    defining: ice 200, condensed milk 45
+    usual: fruit 50, adzuki bean 15
+    names: { ja: 白くま | しろくま }
+
+  red eye cocktail:
+    course: drink
+    defining: beer 170, tomato juice 150
+    names: { ja: レッドアイ }
+
+  yatsuhashi:
+    course: dessert
+    english: cinnamon rice sweets
+    defining: rice flour 25, sugar 16
+    usual: red bean paste 22, kinako 3, cinnamon 0.5
+    occasional: sesame
+    names: { ja: 八ツ橋 | 八つ橋 | 生八ツ橋 }

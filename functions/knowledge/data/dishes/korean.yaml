@@ -64,7 +64,7 @@ dishes:
     english: Korean stew
     usual: anchovy kelp stock 280, pork 65, tofu 80, onion 35, zucchini 35, gochugaru 5, garlic 5, soy sauce 8, vegetable oil 5
     occasional: doenjang, gochujang, kimchi, clam, sesame oil, dried shrimp
-    names: { en: chigae | jigae | chige | jjige, ja: チゲ, ko: 찌개 | 찌게 | 짜글이 | 전골찌개 | 고추장찌개 | 섞어찌개 }
+    names: { en: chigae | jigae | chige | jjige, ja: チゲ, ko: 찌개 | 찌게 | 짜글이 | 전골찌개 | 고추장찌개 | 섞어찌개, th: จิเก | ชิเก }
   jeongol:
     course: main
     method: boiled
@@ -166,7 +166,7 @@ dishes:
     english: soy-pickled vegetables
     defining: soy sauce 9
     usual: onion 40, vinegar 6, sugar 5
-    names: { ko: 장아찌 | 절임 | 깻잎지 | 양파절임 | 고추지 | 짱아찌 | 초절임 | 장아치 }
+    names: { ko: 장아찌 | 절임 | 깻잎지 | 양파절임 | 고추지 | 짱아찌 | 초절임 | 장아치 | 마늘종지 | 마늘쫑지 | 마늘지 | 고추잎지 | 고춧잎지 | 양파지 | 오복채 | 오복지 | 간장지 }
   naengguk:
     course: soup
     generic: true
@@ -195,13 +195,13 @@ dishes:
     course: side
     defining: napa cabbage 50
     usual: kimchi paste 10, salt 0.6
-    names: { en: kimchee | gimchi, ru: кимчи | кимчхи, uk: кімчі, ar: كيمتشي, he: קימצ'י, th: กิมจิ, vi: kim chi | kimchi, zh: 韩式泡菜 | 辣白菜 | 辛奇, ja: キムチ, ko: 김치 | 배추김치 | 포기김치 | 묵은지 | 맛김치 | 볶음김치 | 파김치 | 깻잎김치 | 부추김치 | 보쌈김치 | 신김치 | 묵은김치 | 숙성지 | 실비김치 | 김칫 | 김장김치 | 숙성김치 | 고들빼기김치, bg: кимчи, el: κίμτσι, hi: किमची }
+    names: { en: kimchee | gimchi, ru: кимчи | кимчхи, uk: кімчі, ar: كيمتشي, he: קימצ'י, th: กิมจิ, vi: kim chi | kimchi, zh: 韩式泡菜 | 辣白菜 | 辛奇, ja: キムチ, ko: 김치 | 배추김치 | 포기김치 | 묵은지 | 맛김치 | 볶음김치 | 파김치 | 깻잎김치 | 부추김치 | 보쌈김치 | 신김치 | 묵은김치 | 숙성지 | 실비김치 | 김칫 | 김장김치 | 숙성김치 | 고들빼기김치 | 고들빼기지, bg: кимчи, el: κίμτσι, hi: किमची }
   kkakdugi:
     like: kimchi
     english: radish kimchi
     defining: daikon 50
     usual: napa cabbage 0
-    names: { ja: カクテキ | カクトゥギ, ko: 깍두기 | 석박지 | 섞박지 | 총각김치 | 알타리김치 | 깍뚜기 | 무김치 | 섞박김치 | 비늘김치 }
+    names: { ja: カクテキ | カクトゥギ, ko: 깍두기 | 석박지 | 섞박지 | 총각김치 | 알타리김치 | 깍뚜기 | 무김치 | 섞박김치 | 비늘김치 | 깎두기 }
   yeolmu kimchi:
     like: kimchi
     english: young radish kimchi
@@ -271,7 +271,7 @@ dishes:
     defining: short-grain rice 180, nori 3
     usual: egg 30, pickled radish 20, surimi 14, carrot 16, spinach 16, burdock 10, sesame oil 4, sesame 1, soy sauce 3, pressed ham 20
     occasional: mayonnaise, kamaboko
-    names: { en: kimbap | kimbob | kimpap, ru: кимпаб | кимбап, th: คิมบับ, vi: cơm cuộn | kimbap | kim bap | kimpap | kimbab | gimbap | cơm cuộn rong biển | cơm cuốn | cơm cuốn rong biển, zh: 紫菜包饭, ja: キンパ, ko: 김밥 | 꼬마김밥, id: kimbab | kimbap }
+    names: { en: kimbap | kimbob | kimpap, ru: кимпаб | кимбап, th: คิมบับ, vi: cơm cuộn | kimbap | kim bap | kimpap | kimbab | gimbap | cơm cuộn rong biển | cơm cuốn | cơm cuốn rong biển, zh: 紫菜包饭, ja: キンパ, ko: 김밥 | 꼬마김밥 | 누드김밥, id: kimbab | kimbap }
   jumeokbap:
     course: snack
     generic: true
@@ -318,7 +318,7 @@ dishes:
     defining: bulgogi marinade 55
     usual: beef 180, onion 55, scallion 14, mushroom 22
     occasional: glass noodles
-    names: { en: bulgoki | pulgogi | jumulleok | jumuluk | joomulleok, ru: пулькоги | бульгоги, th: บูลโกกิ, zh: 韩式烤牛肉, ja: プルコギ, ko: 불고기 | 뚝배기불고기 | 뚝불 | 바싹불고기 | 언양불고기 | 광양불고기 | 소불고기 | 돈불고기 | 돼지불고기 | 간장불고기 | 불고기맛 | 석쇠불고기 | 맥적 | 맥적구이 | 쇠불고기 | 우불고기 | 파불, he: בולגוגי }
+    names: { en: bulgoki | pulgogi | jumulleok | jumuluk | joomulleok, ru: пулькоги | бульгоги, th: บูลโกกิ, zh: 韩式烤牛肉, ja: プルコギ, ko: 불고기 | 뚝배기불고기 | 뚝불 | 바싹불고기 | 언양불고기 | 광양불고기 | 소불고기 | 돈불고기 | 돼지불고기 | 간장불고기 | 불고기맛 | 석쇠불고기 | 맥적 | 맥적구이 | 쇠불고기 | 우불고기 | 파불 | 설야멱 | 설하멱, he: בולגוגי }
   galbi:
     course: main
     method: grilled
@@ -327,7 +327,7 @@ dishes:
     defining: bulgogi marinade 50
     usual: short rib 200
     occasional: ssamjang
-    names: { en: kalbi | la galbi, ko: 갈비구이 | 양념갈비 | la갈비 | 불갈비 }
+    names: { en: kalbi | la galbi, ko: 갈비구이 | 양념갈비 | la갈비 | 불갈비, th: คาลบี้ | กาลบี้ }
   dwaeji galbi:
     like: galbi
     main: pork ribs
@@ -366,7 +366,7 @@ dishes:
     defining: chicken thigh 190, spicy korean marinade 60
     usual: cabbage 90, sweet potato 45, rice cake 45, vegetable oil 10
     occasional: cheese, oyster sauce
-    names: { en: dak galbi, ja: タッカルビ | ダッカルビ, ko: 닭갈비, th: ทัคคาลบี้ }
+    names: { en: dak galbi, ja: タッカルビ | ダッカルビ, ko: 닭갈비, th: ทัคคาลบี้ | ทัคคาลบี | ทักคาลบี้ | ดักคาลบี้ }
   buldak:
     course: main
     method: grilled
@@ -474,7 +474,7 @@ dishes:
     defining: pork belly 170
     usual: napa cabbage 60, kimchi 60, ssamjang 16, salted shrimp 6
     occasional: oyster
-    names: { en: bo ssam, ja: ポッサム | ポサム, ko: 보쌈 | 수육 }
+    names: { en: bo ssam, ja: ポッサム | ポサム, ko: 보쌈 | 수육 | 돔베고기 }
   jokbal:
     course: main
     method: stewed
@@ -497,7 +497,7 @@ dishes:
     defining: beef tenderloin 120
     usual: sesame oil 8, soy sauce 8, asian pear 40, egg yolk 17, sugar 4, garlic 3, pine nut 3
     occasional: gochujang
-    names: { en: yukke, ja: ユッケ, ko: 육회, th: ซอยจุ๊ }
+    names: { en: yukke, ja: ユッケ, ko: 육회, th: ยุกเกะ | ยูเกะ | ยุกฮเว }
   saengseon hoe:
     course: main
     method: raw
@@ -546,13 +546,13 @@ dishes:
     defining: rice cake 190, gochujang 32
     usual: kamaboko 45, anchovy kelp stock 110, sugar 12, scallion 12, soy sauce 5
     occasional: egg, wheat flour, sesame, shrimp
-    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก | ต๊อก | ต๊อกปกกี่, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki | bánh gạo sốt cay | bánh gạo xốt cay, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
+    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก | ต๊อก | ต๊อกปกกี่ | ต็อกบกกี | ต๊อกป๊อกกี | ต็อกบอกกี, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki | bánh gạo sốt cay | bánh gạo xốt cay, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이 | 볶이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
   rabokki:
     like: tteokbokki
     english: spicy rice cakes with ramen
     defining: instant noodles 130
     usual: rice cake 100, egg 50
-    names: { en: rapokki | rappoki, ko: 라볶이 | 쫄볶이 | 우볶이, id: rapokki | rabboki | raboki | rappoki, ja: ラボキ | ラッポッキ }
+    names: { en: rapokki | rappoki, ko: 라볶이 | 쫄볶이 | 우볶이, id: rapokki | rabboki | raboki | rappoki, ja: ラボキ | ラッポッキ, th: ราบกกี | ราป๊อกกี }
   rose tteokbokki:
     like: tteokbokki
     english: rice cakes in spicy cream sauce
@@ -624,7 +624,7 @@ dishes:
     defining: dumpling wrapper 70
     usual: ground pork 55, tofu 28, glass noodles 18, garlic chives 14, cabbage 22, soy sauce 9, sesame oil 3, egg 8, oyster sauce 3
     occasional: beef, kimchi, milk powder
-    names: { en: mandoo | goon mandoo | gun mandu | mul mandoo, ja: マンドゥ, ko: 만두 | 찐만두 | 물만두 | 군만두 | 교자만두 | 왕교자 | 납작만두 | 손만두 | 비빔만두 | 딤섬만두 | 갈비만두 | 굴림만두 | 튀만두 | 규아상 | 편수 | 석류탕 }
+    names: { en: mandoo | goon mandoo | gun mandu | mul mandoo, ja: マンドゥ, ko: 만두 | 찐만두 | 물만두 | 군만두 | 교자만두 | 왕교자 | 납작만두 | 손만두 | 비빔만두 | 딤섬만두 | 갈비만두 | 굴림만두 | 튀만두 | 규아상 | 편수 | 석류탕, th: มันดู }
   pajeon:
     course: starter
     method: pan-fried
@@ -791,7 +791,7 @@ dishes:
     defining: doenjang 36
     usual: tofu 95, zucchini 55, potato 45, onion 30, anchovy kelp stock 280, garlic 4
     occasional: clam, beef, gochujang
-    names: { en: soybean paste stew, zh: 大酱汤, ja: テンジャンチゲ, ko: 된장찌개 | 청국장 | 청국장찌개 | 강된장 | 된찌 }
+    names: { en: soybean paste stew, zh: 大酱汤, ja: テンジャンチゲ, ko: 된장찌개 | 청국장 | 청국장찌개 | 강된장 | 된찌 | 빡빡장 }
   sundubu jjigae:
     course: main
     method: stewed
@@ -808,7 +808,7 @@ dishes:
     defining: luncheon meat 65, korean sausage 60
     usual: kimchi 70, instant noodles 110, tofu 55, ox bone broth 320, spicy korean marinade 24, rice cake 30, american cheese 14
     occasional: white bean, egg
-    names: { en: army stew | budae jeongol | budae jungol | budae chigae | boodae jjigae, zh: 部队锅 | 部队火锅, ja: プデチゲ, ko: 부대찌개 | 부대 | 부대전골 }
+    names: { en: army stew | budae jeongol | budae jungol | budae chigae | boodae jjigae, zh: 部队锅 | 部队火锅 | 部队汤, ja: プデチゲ, ko: 부대찌개 | 부대 | 부대전골, th: บูเดจิเก | บูเด }
   biji jjigae:
     course: main
     method: stewed
@@ -969,7 +969,7 @@ dishes:
     defining: white fish 180, gochugaru 7
     usual: anchovy kelp stock 380, daikon 60, tofu 45, chrysanthemum greens 20, gochujang 12, garlic 6, soy sauce 6
     occasional: clam, shrimp
-    names: { ko: 매운탕 | 동태찌개 | 동태탕 | 생태탕 | 대구탕 }
+    names: { ko: 매운탕 | 동태찌개 | 동태탕 | 생태탕 | 대구탕 | 모리국수 }
   altang:
     like: maeuntang
     main: cod roe
@@ -1012,7 +1012,7 @@ dishes:
     english: spicy mixed noodles
     defining: somen noodles 250, chogochujang 52
     usual: cucumber 35, kimchi 35, egg 25, sesame oil 6, soy sauce 5
-    names: { ko: 비빔국수 | 비빔면 | 쫄면 | 불닭볶음면 | 골뱅이비빔면 | 비빔우동 }
+    names: { ko: 비빔국수 | 비빔면 | 쫄면 | 불닭볶음면 | 골뱅이비빔면 | 비빔우동 | 칼비빔면 | 쫄우동 }
   janchi guksu:
     course: main
     method: boiled
@@ -1030,7 +1030,7 @@ dishes:
     defining: wheat noodles 270
     usual: anchovy kelp stock 430, zucchini 40, potato 30, soy sauce 9, garlic 4, clam 25
     occasional: egg, chicken, sesame
-    names: { ja: カルグクス, ko: 칼국수 | 칼제비 | 장칼국수 | 국시 | 칼만두국 | 칼만두 | 칼만둣국 | 콧등치기국수 }
+    names: { ja: カルグクス, ko: 칼국수 | 칼제비 | 장칼국수 | 국시 | 칼만두국 | 칼만두 | 칼만둣국 | 콧등치기국수 | 건진국수 | 콧등치기 | 안동국시 }
   sujebi:
     course: main
     method: boiled
@@ -1118,7 +1118,7 @@ dishes:
     defining: wheat flour 48, brown sugar 20
     usual: glutinous rice flour 10, water 36, vegetable oil 9, peanut 6, cinnamon 0.4, soybean oil 3
     occasional: walnut, milk, sunflower seed, sesame
-    names: { ja: ホットク, ko: 호떡 }
+    names: { ja: ホットク, ko: 호떡 | 공갈빵 }
   bingsu:
     course: dessert
     generic: true
@@ -1275,7 +1275,7 @@ dishes:
     defining: octopus 130
     usual: sesame oil 7, sesame 2, salt 1
     occasional: chogochujang
-    names: { ko: 산낙지 | 낙지탕탕이 }
+    names: { ko: 산낙지 | 낙지탕탕이 | 탕탕이 }
   bugak:
     course: snack
     method: deep-fried
@@ -1456,7 +1456,7 @@ dishes:
     english: spicy dried radish
     defining: daikon 40
     usual: gochugaru 3, corn syrup 7, fish sauce 3, soy sauce 3, sesame 0.5
-    names: { ko: 무말랭이 | 무말랭이무침 }
+    names: { ko: 무말랭이 | 무말랭이무침 | 무말랭이지 }
   oiji:
     course: side
     english: Korean pickled cucumber
@@ -1678,7 +1678,7 @@ dishes:
     defining: puffed rice 15, corn syrup 14
     usual: glutinous rice flour 10, soybean oil 5
     occasional: sesame, peanut, wheat flour
-    names: { ko: 한과 | 유과 | 쌀강정 | 뻥튀기 | 다식 | 정과 | 엿 | 산자 | 튀밥 }
+    names: { ko: 한과 | 유과 | 쌀강정 | 뻥튀기 | 다식 | 정과 | 엿 | 산자 | 튀밥 | 선과 }
   soboro bread:
     course: snack
     method: baked
@@ -1760,7 +1760,7 @@ dishes:
     defining: spaghetti 200, cream sauce 160, bread 110
     usual: bacon 25, mushroom 30
     occasional: shrimp, soybean oil
-    names: { ko: 빠네파스타 | 빠네크림파스타 | 빠네스파게티 }
+    names: { ko: 빠네파스타 | 빠네크림파스타 | 빠네스파게티 | 빠네 }
 
   korean salt grill:
     english: salt-grilled dish
@@ -2031,3 +2031,78 @@ dishes:
     defining: seaweed 60
     usual: anchovy kelp stock 260, oyster 40, sesame oil 3, soy sauce 5
     names: { ko: 매생이국 | 매생잇국 | 매생이탕 }
+
+  eochae:
+    course: starter
+    english: poached fish slices with vegetables
+    defining: white fish 100
+    usual: potato starch 10, egg 20, cucumber 25, chogochujang 20
+    occasional: pine nut
+    names: { ko: 어채 }
+
+  dubuseon:
+    course: starter
+    english: steamed tofu and chicken cake
+    defining: tofu 120
+    usual: ground chicken 40, egg 18, shiitake 8, pine nut 3, korean soy dip 10, sesame oil 2
+    names: { ko: 두부선 }
+
+  chogyotang:
+    course: soup
+    english: chicken and dumpling soup
+    defining: chicken 60
+    usual: chicken stock 280, wheat flour 16, egg 25, beef 20, soy sauce 6, sesame oil 2
+    names: { ko: 초교탕 | 애탕 }
+
+  kkultarae:
+    course: dessert
+    english: honey threads with nuts
+    defining: honey 25
+    usual: cornstarch 6, almond 6, peanut 6, sesame 3
+    occasional: walnut
+    names: { ko: 꿀타래 }
+
+  korean seafood balls:
+    course: side
+    defining: surimi 55
+    usual: squid 18, shrimp 10, wheat flour 10, egg 6, vegetable oil 8, soy protein 3
+    occasional: milk
+    names: { ko: 해물경단 | 해물볼 | 오징어볼 | 크랩볼 }
+
+  korean shrimp balls:
+    course: side
+    defining: shrimp 50
+    usual: surimi 20, breadcrumbs 14, wheat flour 6, egg 6, soybean oil 10
+    occasional: milk
+    names: { ko: 새우볼 | 새우완자 | 새우링 }
+
+  mochiri tofu:
+    course: starter
+    english: cream cheese pudding
+    defining: cream cheese 40, cream 30
+    usual: milk 40, tapioca starch 8, honey 8, cracker 10
+    names: { ko: 모찌리도후 | 모찌리두부 | 모치리도후 }
+
+  bingtteok:
+    course: snack
+    english: buckwheat crêpe with radish
+    defining: buckwheat flour 35, daikon 70
+    usual: sesame oil 3, sesame 1, water 50
+    occasional: wheat flour
+    names: { ko: 빙떡 }
+
+  korean butter grill:
+    course: side
+    main: potato
+    generic: true
+    english: butter-grilled dish
+    defining: butter 9
+    usual: potato 110, sugar 3, salt 0.6
+    occasional: mayonnaise, soybean oil
+    names: { ko: 버터구이 }
+
+  korean pickles:
+    course: side
+    main: daikon
+    usual: daikon 45, vinegar 6, sugar 5, salt 0.6
+    names: { ko: 오이무피클 | 비트무 | 비트무피클 | 무초절임 | 비트무초절임 | 비트무절임 }

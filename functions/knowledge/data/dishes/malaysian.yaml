@@ -95,7 +95,7 @@ dishes:
     defining: laksa paste 45
     usual: rice vermicelli 210, coconut milk 150, chicken stock 240, shrimp 45, fried tofu 28, kamaboko 25, bean sprouts 35, egg 25
     occasional: cockle, evaporated milk, egg noodles
-    names: { en: curry laksa | laksa lemak | curry mee, ru: лакса, id: laksa, ms: laksa | kari laksa | laksa sarawak | laksa nyonya | laksa lemak | bihun kari | mihun kari | mee hoon kari, zh: 叻沙 | 咖喱面 | 喇沙 | 沙叻, ja: ラクサ, ko: 락사, he: לאקסה }
+    names: { en: curry laksa | laksa lemak | curry mee, ru: лакса, id: laksa, ms: laksa | kari laksa | laksa sarawak | laksa nyonya | laksa lemak | bihun kari | mihun kari | mee hoon kari, zh: 叻沙 | 咖喱面 | 喇沙 | 沙叻, ja: ラクサ, ko: 락사, he: לאקסה, th: ลักซา | หลักซา }
   asam laksa:
     course: main
     method: boiled
@@ -151,7 +151,7 @@ dishes:
     defining: egg noodles 200, shrimp 65
     usual: pork bone broth 400, pork 30, water spinach 30, egg 25, sambal 14, dried shrimp 4, fish sauce 5
     occasional: soy sauce
-    names: { en: har mee, ms: mee udang | lam mee | mee yoke | har mee | mi udang | kai si hor fun | kai see hor fun, zh: 虾面 }
+    names: { en: har mee | hae mee | har meen, ms: mee udang | lam mee | mee yoke | har mee | mi udang | kai si hor fun | kai see hor fun, zh: 虾面 }
   wat tan hor:
     course: main
     method: stir-fried
@@ -324,7 +324,7 @@ dishes:
     defining: pork ribs 170
     usual: water 400, garlic 18, soy sauce 14, white pepper 2, fried tofu 20, shiitake 14
     occasional: oyster sauce, youtiao
-    names: { ms: bak kut teh, zh: 肉骨茶, ja: バクテー }
+    names: { ms: bak kut teh, zh: 肉骨茶, ja: バクテー, th: บักกุ๊ดเต๋ | บะกุ๊ดเต๋ | บักกุเต๋ | บะกุเต๋ }
   yong tau foo:
     course: main
     method: boiled
@@ -378,7 +378,7 @@ dishes:
     defining: spring roll wrapper 30, jicama 90
     usual: bean sprouts 20, egg 18, peanut 8, sweet bean sauce 12, lettuce 10, dried shrimp 3, vegetable oil 4
     occasional: pork, tofu
-    names: { ms: popiah | popia basah, zh: 润饼 | 薄饼卷 }
+    names: { ms: popiah | popia basah, zh: 润饼 | 薄饼卷 | 食饼筒 }
   lor bak:
     course: starter
     method: deep-fried

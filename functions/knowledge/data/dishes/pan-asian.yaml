@@ -28,7 +28,7 @@ dishes:
     defining: rice 300, vegetable oil 22
     usual: egg 50, soy sauce 12, scallion 10, pea 20, carrot 20, chicken 50, salt 1
     occasional: sesame oil, oyster sauce, shrimp, ham, fish sauce
-    names: { en: chahan | chao fan, es: arroz frito, fr: riz sauté | riz frit, it: riso saltato | riso fritto, de: gebratener reis | bratreis, pt: arroz frito | yakimeshi | yakimeshy | yakimesh | yameshi | arroz chop suey | arroz xau xau | risoto chop suey, nl: gebakken rijst, sv: stekt ris, pl: ryż smażony | smażony ryż, cs: smažená rýže | opékaná rýže | restovaná rýže, ru: жареный рис | тяхан, uk: смажений рис, bg: пържен ориз, el: τηγανητό ρύζι, tr: çin pilavı | kızarmış pilav, ar: أرز مقلي, he: אורז מוקפץ | אורז מטוגן, hi: फ्राइड राइस | फ्राईड राईस | फ्राई राइस, zh: 炒饭, ja: チャーハン | 炒飯 | 焼き飯 | 焼飯 | 焼きめし | 焼めし | やきめし | 半チャン | 半ちゃん, ko: 볶음밥 }
+    names: { en: chahan | chao fan, es: arroz frito, fr: riz sauté | riz frit, it: riso saltato | riso fritto, de: gebratener reis | bratreis, pt: arroz frito | yakimeshi | yakimeshy | yakimesh | yameshi | arroz chop suey | arroz xau xau | risoto chop suey, nl: gebakken rijst, sv: stekt ris, pl: ryż smażony | smażony ryż, cs: smažená rýže | opékaná rýže | restovaná rýže, ru: жареный рис | тяхан, uk: смажений рис, bg: пържен ориз, el: τηγανητό ρύζι, tr: çin pilavı | kızarmış pilav, ar: أرز مقلي, he: אורז מוקפץ | אורז מטוגן, hi: फ्राइड राइस | फ्राईड राईस | फ्राई राइस, zh: 炒饭, ja: チャーハン | 炒飯 | 焼き飯 | 焼飯 | 焼きめし | 焼めし | やきめし | 半チャン | 半ちゃん, ko: 볶음밥, th: ชาฮัง | ชาฮัน }
   fried noodles:
     course: main
     method: stir-fried
@@ -56,7 +56,7 @@ dishes:
     defining: spring roll wrapper 45, vegetable oil 16
     usual: cabbage 50, carrot 20, glass noodles 18, soy sauce 4, sesame oil 1
     occasional: ground pork, egg, oyster sauce, shrimp, shiitake, celery, peanut
-    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll | kroepia, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול | נאמס | נאם | ספרינג רולס, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ, id: lumpia | lumpia goreng | lunpia, ms: popia goreng | popia | popiah goreng, zh: 春卷 | 丝娃娃, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
+    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll | kroepia, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול | נאמס | נאם | ספרינג רולס, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ | สปริงโรล, id: lumpia | lumpia goreng | lunpia, ms: popia goreng | popia | popiah goreng, zh: 春卷 | 丝娃娃, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
   sushi:
     course: main
     generic: true
@@ -65,7 +65,7 @@ dishes:
     defining: sushi rice 170
     usual: salmon 60, nori 3, soy sauce 10, wasabi 2, pickled ginger 8
     occasional: shrimp, surimi, sesame, mayonnaise, egg
-    names: { es: sushi | maki mixto | maki variado | makis variados | maki surtido, fr: sushi, it: sushi, de: sushi, pt: sushi | sushi dog | sushirrito | batera | baterá, nl: sushi, sv: sushi, pl: sushi, cs: sushi | suši, ru: суши, uk: суші, bg: суши, el: σούσι, tr: suşi, ar: سوشي, he: סושי, hi: सुशी, th: ซูชิ | ข้าวปั้น | ซูซิ, vi: sushi, id: sushi, ms: sushi, zh: 寿司, ja: 寿司 | 鮨 | すし | 寿し, ko: 초밥 | 스시 }
+    names: { es: sushi | maki mixto | maki variado | makis variados | maki surtido, fr: sushi, it: sushi, de: sushi, pt: sushi | sushi dog | sushirrito | batera | baterá, nl: sushi, sv: sushi, pl: sushi, cs: sushi | suši, ru: суши, uk: суші, bg: суши, el: σούσι, tr: suşi, ar: سوشي, he: סושי, hi: सुशी, th: ซูชิ | ข้าวปั้น | ซูซิ, vi: sushi, id: sushi, ms: sushi, zh: 寿司, ja: 寿司 | 鮨 | すし | 寿し | ずし, ko: 초밥 | 스시 }
   kebab:
     course: main
     method: grilled
@@ -168,6 +168,7 @@ dishes:
   chicken fried rice:
     like: fried rice
     defining: chicken 80
+    names: { th: ข้าวผัดไก่ }
 
   seafood hot pot:
     like: hot pot

@@ -217,7 +217,7 @@ dishes:
     english: cream and biscuit pudding
     defining: whipped cream 80, condensed milk 32
     usual: cookie dough 22
-    names: { zh: 木糠布丁 }
+    names: { zh: 木糠布丁 | 木糠布甸 | 木糠杯 }
 
   baba de camelo:
     course: dessert

@@ -24,7 +24,7 @@ dishes:
     defining: egg noodles 170, rice vermicelli 100
     usual: shrimp 50, squid 35, egg 50, pork belly 25, bean sprouts 30, lard 18, fish sauce 9, sambal 12, pork bone broth 70
     occasional: soy sauce
-    names: { en: hokkien prawn mee, zh: 福建炒虾面 }
+    names: { en: hokkien prawn mee, zh: 福建炒虾面, th: หมี่ฮกเกี้ยน | หมี่ผัดฮกเกี้ยน | ผัดหมี่ฮกเกี้ยน }
   bak chor mee:
     course: main
     method: boiled
@@ -96,4 +96,19 @@ dishes:
     defining: salmon 50, daikon 60, carrot 50
     usual: plum sauce 32, peanut 12, sesame 4, wonton wrapper 14, vegetable oil 12, pomelo 20
     occasional: jellyfish
-    names: { en: yee sang | lo hei, zh: 捞生 | 捞鱼生 }
+    names: { en: yee sang | lo hei, zh: 捞生 | 捞鱼生, th: ฮื่อแซ | อือแซ | หยี่ซัง }
+
+  har cheong gai:
+    course: starter
+    english: prawn paste fried chicken
+    defining: chicken wing 170, shrimp paste 8
+    usual: wheat flour 18, egg 10, oyster sauce 5, sesame oil 2, vegetable oil 18
+    names: { en: prawn paste chicken | shrimp paste chicken }
+
+  ayam buah keluak:
+    course: main
+    english: chicken braised with black nuts
+    defining: chicken 180, keluak 25
+    usual: rempah 40, tamarind 8, water 100
+    occasional: ground pork, shrimp
+    names: { en: babi buah keluak }

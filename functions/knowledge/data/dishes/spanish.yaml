@@ -678,7 +678,7 @@ dishes:
     defining: wheat flour 52
     usual: water 48, vegetable oil 24, sugar 14, chocolate sauce 35
     occasional: egg, butter
-    names: { es: churro | porras | tejeringos | calentitos | jeringos, ru: чуррос, uk: чурос, bg: чурос, ar: تشوروز, he: צ'ורוס, th: ชูโรส, zh: 吉事果, ja: チュロス, ko: 츄러스 | 추로스 | 츄로스, el: τσούρος, fr: chichis | chichi frégi, pt: farturas }
+    names: { es: churro | porras | tejeringos | calentitos | jeringos, ru: чуррос, uk: чурос, bg: чурос, ar: تشوروز, he: צ'ורוס, th: ชูโรส | ชูโร, zh: 吉事果, ja: チュロス, ko: 츄러스 | 추로스 | 츄로스, el: τσούρος, fr: chichis | chichi frégi, pt: farturas }
 
   crema catalana:
     course: dessert
@@ -692,7 +692,7 @@ dishes:
     method: baked
     defining: cream cheese 85, egg 34
     usual: cream 42, sugar 30, wheat flour 3
-    names: { en: burnt cheesecake | san sebastian cheesecake, es: tarta de queso vasca, ru: сан-себастьян, tr: san sebastian, zh: 巴斯克蛋糕 | 巴斯克芝士蛋糕, ja: バスクチーズケーキ, ko: 바스크치즈케이크, he: עוגת גבינה באסקית | באסקית }
+    names: { en: burnt cheesecake | san sebastian cheesecake, es: tarta de queso vasca, ru: сан-себастьян, tr: san sebastian, zh: 巴斯克蛋糕 | 巴斯克芝士蛋糕, ja: バスクチーズケーキ, ko: 바스크치즈케이크 | 바스크, he: עוגת גבינה באסקית | באסקית }
 
   tarta de santiago:
     course: dessert
@@ -756,7 +756,7 @@ dishes:
     course: drink
     defining: red wine 160
     usual: orange juice 38, fruit 32, sugar 12, brandy 11, lemon-lime soda 40
-    names: { es: sangría | clericó, ru: сангрия, bg: сангрия, zh: 桑格利亚, ja: サングリア, ko: 상그리아, he: סנגריה }
+    names: { es: sangría | clericó, ru: сангрия, bg: сангрия, zh: 桑格利亚, ja: サングリア | シャングリア, ko: 상그리아, he: סנגריה }
 
   tinto de verano:
     course: drink

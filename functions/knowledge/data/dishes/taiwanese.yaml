@@ -24,13 +24,13 @@ dishes:
     defining: chicken thigh 150, tapioca starch 32, vegetable oil 22
     usual: soy sauce 9, five spice 1, thai basil 4, garlic 4
     occasional: egg, wheat flour
-    names: { zh: 盐酥鸡 | 咸酥鸡 }
+    names: { zh: 盐酥鸡 | 咸酥鸡, en: yan su ji | xian su ji }
   taiwanese fried chicken cutlet:
     course: main
     method: deep-fried
     defining: chicken breast 200, tapioca starch 40, vegetable oil 28
     usual: soy sauce 10, wheat flour 14, five spice 1, egg 12
-    names: { zh: 炸鸡排 | 大鸡排 | 香鸡排, ko: 지파이 }
+    names: { zh: 炸鸡排 | 大鸡排 | 香鸡排, ko: 지파이, ja: ダージーパイ }
   taiwanese pork chop rice:
     course: main
     method: deep-fried
@@ -50,7 +50,7 @@ dishes:
     defining: oyster 70, egg 60
     usual: tapioca starch 26, water 50, leafy greens 30, lard 17, sweet chili sauce 25, soy sauce 6
     occasional: miso, peanut, fish sauce
-    names: { en: orh luak, th: ออลั่วะ, zh: 蚵仔煎 | 蚝烙 | 蚝煎 | 海蛎煎 | 蚝饼 | 蚝仔烙 | 蚝仔饼 | 蚝仔煎 | 蚝仔煎蛋, ms: oh chien | oh chien tiram | or chien }
+    names: { en: orh luak | o ah jian | o a jian | oh ah jian, th: ออลั่วะ, zh: 蚵仔煎 | 蚝烙 | 蚝煎 | 海蛎煎 | 蚝饼 | 蚝仔烙 | 蚝仔饼 | 蚝仔煎 | 蚝仔煎蛋, ms: oh chien | oh chien tiram | or chien }
   oyster vermicelli:
     course: main
     method: boiled
@@ -81,7 +81,7 @@ dishes:
     defining: egg noodles 140
     usual: ground pork 35, shrimp 16, pork bone broth 230, bean sprouts 22, soy sauce 9, fried onion 4
     occasional: egg
-    names: { zh: 担仔面 | 切仔面 }
+    names: { zh: 担仔面 | 切仔面, ko: 단짜이멘 | 단자이면 }
   sesame oil chicken:
     course: main
     method: stewed
@@ -187,7 +187,7 @@ dishes:
     defining: ice 230
     usual: mango 110, condensed milk 32, syrup 22
     occasional: peanut, ice cream
-    names: { en: baobing, th: น้ำแข็งไส | น้ำแข็งใส | ปังเย็น, zh: 刨冰 | 剉冰 | 雪花冰 | 绵绵冰 | 锉冰 }
+    names: { en: baobing, th: น้ำแข็งไส | น้ำแข็งใส | จ้ำบ๊ะ, zh: 刨冰 | 剉冰 | 雪花冰 | 绵绵冰 | 锉冰 }
   pineapple shrimp balls:
     course: main
     method: deep-fried
@@ -223,7 +223,7 @@ dishes:
     defining: glutinous rice flour 45
     usual: red bean paste 40, water 30, sugar 10
     occasional: peanut, sesame
-    names: { zh: 红龟粿 | 草仔粿 | 茶粿 | 叶儿粑 | 艾粄, en: ang ku kueh, th: อังกู๊ }
+    names: { zh: 红龟粿 | 茶粿 | 叶儿粑 | 艾粄, en: ang ku kueh, th: อังกู๊ }
 
   peanut rice milk:
     course: drink
@@ -323,3 +323,78 @@ dishes:
     defining: napa cabbage 220
     usual: dried shrimp 6, egg 25, pork rind 12, shiitake 15, fish 5, soy sauce 7, vegetable oil 10
     names: { zh: 白菜卤 | 卤白菜 | 西鲁肉 | 西卤肉 }
+
+  sticky rice sausage:
+    course: snack
+    defining: sticky rice 130, intestine 15
+    usual: peanut 12, fried shallot 5, lard 6, soy sauce 6
+    occasional: dried shrimp
+    names: { zh: 糯米肠 | 米肠 | 大肠圈 }
+
+  long feng tui:
+    course: snack
+    english: fried fish paste and cabbage roll
+    defining: surimi 60
+    usual: ground pork 25, cabbage 30, wheat flour 6, vegetable oil 10
+    occasional: tofu skin
+    names: { zh: 龙凤腿 }
+
+  wheel cake:
+    course: snack
+    main: red bean paste
+    defining: wheat flour 30
+    usual: red bean paste 40, egg 14, milk 20, sugar 8
+    occasional: butter, peanut, sesame
+    names: { zh: 红豆饼 | 车轮饼 }
+
+  savoury mugwort cake:
+    course: snack
+    defining: glutinous rice flour 45
+    usual: pickled radish 25, ground pork 15, dried shrimp 4, soy sauce 3, lard 4, water 30
+    occasional: peanut
+    names: { zh: 草仔粿 | 鼠曲粿 | 菜包粄 | 猪笼粄 }
+
+  hakka savoury tangyuan:
+    course: soup
+    english: rice ball soup with pork and dried shrimp
+    defining: glutinous rice flour 70
+    usual: pork bone broth 300, pork 35, dried shrimp 5, shiitake 12, chrysanthemum greens 40, fried shallot 5, soy sauce 6
+    names: { zh: 咸汤圆 | 客家咸汤圆 | 客家汤圆 | 鲜肉汤圆 }
+
+  bamboo shoots with mayonnaise:
+    course: starter
+    defining: bamboo shoots 160, mayonnaise 30
+    names: { zh: 凉笋沙拉 | 沙拉笋 | 竹笋沙拉 | 绿竹笋沙拉 | 鲜笋沙拉 | 凉笋 }
+
+  fried rice balls in peanut sugar:
+    course: dessert
+    defining: glutinous rice flour 55, peanut 14
+    usual: sugar 14, vegetable oil 12, water 35
+    names: { zh: 花好月圆 | 炸汤圆 }
+
+  bird's nest fern stir-fry:
+    course: side
+    defining: leafy greens 170
+    usual: dried anchovy 8, fermented black beans 6, garlic 6, vegetable oil 12
+    names: { zh: 炒山苏 }
+
+  taiwanese rice roll:
+    course: snack
+    defining: sticky rice 170
+    usual: youtiao 22, pork floss 12, pickled radish 14, egg 25
+    occasional: peanut, sesame
+    names: { zh: 传统饭团 | 台式饭团 | 紫米饭团 | 糯米饭团, en: fan tuan }
+
+  taiwanese mochi:
+    course: dessert
+    defining: glutinous rice flour 45
+    usual: peanut 14, sugar 14, water 35
+    occasional: sesame, kinako
+    names: { zh: 麻糬 | 烧麻糬 | 客家麻糬 }
+
+  macanese african chicken:
+    course: main
+    defining: chicken 220
+    usual: coconut milk 60, peanut butter 18, onion 30, paprika 3, vegetable oil 14
+    occasional: butter, soy sauce
+    names: { zh: 非洲鸡 }

@@ -33,7 +33,7 @@ dishes:
     defining: rice noodles 220, chicken stock 180, tapioca starch 12
     usual: pork 90, chinese broccoli 70, yellow bean paste 12, thai stir-fry sauce 25, vegetable oil 20
     occasional: egg, sesame oil
-    names: { en: lad na | rad nah | lard na | rat na | lard nar | rad nar | raad naa, th: ราดหน้า }
+    names: { en: lad na | rad nah | lard na | rat na | lard nar | rad nar | raad naa | lad nah | lard nah | rard na, th: ราดหน้า }
   pad woon sen:
     course: main
     method: stir-fried
@@ -67,7 +67,7 @@ dishes:
     defining: rice noodles 170, beef stock 350
     usual: beef 80, blood 15, dark soy sauce 12, fish sauce 10, water spinach 35, bean sprouts 35, fermented tofu 4, pork rind 8
     occasional: peanut, liver
-    names: { en: kuay teow reua | kuay tiew reua | guay tiew ruea | kuay tiew rua, th: ก๋วยเตี๋ยวเรือ | ก๋วยเตี๋ยวน้ำตก | เล็กน้ำตก | เส้นเล็กน้ำตก | เส้นใหญ่น้ำตก | เส้นหมี่น้ำตก | หมี่น้ำตก | เตี๋ยวเรือ | มาม่าเรือ }
+    names: { en: kuay teow reua | kuay tiew reua | guay tiew ruea | kuay tiew rua | guay tiew reua | kuay teow ruea | kuai tiao ruea | guay tiew rua, th: ก๋วยเตี๋ยวเรือ | ก๋วยเตี๋ยวน้ำตก | เล็กน้ำตก | เส้นเล็กน้ำตก | เส้นใหญ่น้ำตก | เส้นหมี่น้ำตก | หมี่น้ำตก | เตี๋ยวเรือ | มาม่าเรือ }
   kuay teow:
     course: main
     method: boiled
@@ -77,13 +77,13 @@ dishes:
     defining: rice noodles 180
     usual: pork bone broth 380, pork 70, fish ball 30, bean sprouts 40, fish sauce 10, soy sauce 8, garlic 5, vegetable oil 6
     occasional: peanut, celery, dried shrimp
-    names: { en: guay tiew | kuai tiao | kuay tiew | kway tiew | gway tiew, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว | เส้นเล็กน้ำ | เส้นเล็กแห้ง | เส้นเล็กน้ำใส | เล็กแห้ง | เล็กน้ำ | ใหญ่น้ำ | ใหญ่แห้ง | เส้นหมี่น้ำ | เส้นหมี่น้ำใส | เส้นหมี่แห้ง | เส้นใหญ่น้ำ | เส้นใหญ่แห้ง | ก๋วยเตี๋ยวแคะ | ก๋วยเตี๋ยวบก | ก๋ยวเตี๋ยว }
+    names: { en: guay tiew | kuai tiao | kuay tiew | kway tiew | gway tiew, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว | เส้นเล็กน้ำ | เส้นเล็กแห้ง | เส้นเล็กน้ำใส | เล็กแห้ง | เล็กน้ำ | ใหญ่น้ำ | ใหญ่แห้ง | เส้นหมี่น้ำ | เส้นหมี่น้ำใส | เส้นหมี่แห้ง | เส้นใหญ่น้ำ | เส้นใหญ่แห้ง | ก๋วยเตี๋ยวแคะ | ก๋วยเตี๋ยวบก | ก๋ยวเตี๋ยว | ก๋วยเตี๋ยวเลียง | ก๋วยเตี๋ยวหมูเลียง | ก๋วยเต๋ว | เต๋ว }
   tom yum noodles:
     like: kuay teow
     defining: chili flakes 3, lime juice 15
     usual: peanut 12, sugar 8, thai chili jam 10
     occasional: egg
-    names: { en: sukhothai noodles, th: ก๋วยเตี๋ยวต้มยำ | ก๋วยเตี๋ยวสุโขทัย | เส้นเล็กต้มยำ | เส้นใหญ่ต้มยำ | เส้นหมี่ต้มยำ | เล็กต้มยำ | ต้มยำแห้ง | แห้งต้มยำ | ต้มยำโบราณ | ต้มยำสุโขทัย }
+    names: { en: sukhothai noodles | sen lek tom yum | guay tiew tom yum | kuay tiew tom yum, th: ก๋วยเตี๋ยวต้มยำ | เส้นเล็กต้มยำ | เส้นใหญ่ต้มยำ | เส้นหมี่ต้มยำ | เล็กต้มยำ | ต้มยำแห้ง | แห้งต้มยำ | ต้มยำโบราณ | ต้มยำสุโขทัย }
   yen ta fo:
     course: main
     method: boiled
@@ -107,7 +107,7 @@ dishes:
     defining: rice noodles 170, pork bone broth 350
     usual: pork belly 60, offal 50, egg 50, soy sauce 14, white pepper 1, five spice 1
     occasional: fried tofu, blood
-    names: { en: guay jub, th: ก๋วยจั๊บ }
+    names: { en: guay jub, th: ก๋วยจั๊บ | ก๊วยจั๊บ | จั๊บ }
   kanom jeen nam ya:
     course: main
     method: stewed
@@ -148,7 +148,7 @@ dishes:
     defining: red curry paste 30
     usual: coconut milk 200, chicken 130, fish sauce 14, palm sugar 8, eggplant 50, bamboo shoots 35, thai basil 4
     occasional: peanut, soy sauce
-    names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ | แกงบอน | แกงรัญจวน | แกงขี้เหล็ก | แกงพริก, ja: タイカレー }
+    names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua | evil jungle prince, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ | แกงบอน | แกงรัญจวน | แกงขี้เหล็ก | แกงพริก | แกงกระด้าง | แกงระแวง | แกงตูน | แกงกรุหม่า | แกงกุรุหม่า | แกงบวน | แกงขนุน | แกงผักหวาน | แกงหยวก | แกงฮังเลหมู | แกงปลี | แกงสับนก, ja: タイカレー }
   green curry:
     course: main
     method: stewed
@@ -293,7 +293,7 @@ dishes:
     english: spicy Isan rib soup
     defining: pork ribs 110, water 300
     usual: lemongrass 6, galangal 5, lime juice 18, fish sauce 18, chili flakes 2, rice flour 4, mushroom 30
-    names: { en: tom zap | tom zaab, th: ต้มแซ่บ | ต้มแซบ | ต้มโคล้ง | ต้มส้ม | ต้มขม | ซุปเปอร์ | ต้มเปรี้ยว }
+    names: { en: tom zap | tom zaab | tom zaap | tom zab | tom sap, th: ต้มแซ่บ | ต้มแซบ | ต้มโคล้ง | ต้มส้ม | ต้มขม | ซุปเปอร์ | ต้มเปรี้ยว }
   tom jued:
     course: soup
     method: boiled
@@ -332,7 +332,7 @@ dishes:
     defining: green papaya 150, fermented fish 22, crab 20
     usual: thai lime dressing 35, tomato 35, long bean 20
     occasional: peanut
-    names: { th: ตำปูปลาร้า | ส้มตำปูปลาร้า | ตำปลาร้า | ตำลาว | ตำซั่ว | ตำป่า | ตำมั่ว | ตำโคราช | ส้มตำลาว | ส้มตำโคราช, ms: pupala | somtam pupala, en: thum mak hoong | tam mak hoong | tum mak hoong }
+    names: { th: ตำปูปลาร้า | ส้มตำปูปลาร้า | ตำปลาร้า | ตำลาว | ตำซั่ว | ตำป่า | ตำมั่ว | ส้มตำลาว | ส้มตำโคราช, ms: pupala | somtam pupala, en: thum mak hoong | tam mak hoong | tum mak hoong }
   thai pounded salad:
     course: salad
     method: raw
@@ -349,7 +349,7 @@ dishes:
     defining: thai lime dressing 50
     usual: pork 110, onion 35, tomato 40, celery 15, cilantro 5
     occasional: peanut, dried shrimp, cashew, thai chili jam
-    names: { th: ยำ | พล่า | ซุปหน่อไม้ | ส้า | ลุยสวน, en: plah }
+    names: { th: ยำ | พล่า | ซุปหน่อไม้ | ส้า | ลุยสวน, en: plah | yum pla muk | yum makua | yam makua | yum kai dao | yam khai dao }
   yam woon sen:
     course: salad
     english: spicy glass noodle salad
@@ -394,7 +394,7 @@ dishes:
     defining: lime juice 20, mint 6
     usual: ground pork 110, fish sauce 16, rice flour 8, shallot 22, chili flakes 2, scallion 8
     occasional: liver, fermented fish
-    names: { en: laab | laap | larp | lahb | nam sod | yum nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว, ja: ラープ, he: לאב | לארב }
+    names: { en: laab | laap | larp | lahb | yum nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว, ja: ラープ, he: לאב | לארב }
   nam tok:
     course: salad
     method: grilled
@@ -420,7 +420,7 @@ dishes:
     defining: vegetable oil 20
     usual: pork 130, thai stir-fry sauce 35, garlic 8, onion 40, vegetable 90
     occasional: chili, yellow bean paste, sesame oil
-    names: { th: ผัด | ผัดน้ำมันหอย | ผัดพริก | ผัดพริกสด | ผัดพริกหยวก | คั่วพริกเกลือ | ผัดพริกเกลือ | ผัดพริกไทยดำ | ผัดซอส, en: pad | phad | phat | pud | pad pak | pad pak ruam | pad prik | pad prik sod | pad nam man hoi | pad nam mun hoy | pad ruam mit | pad phak }
+    names: { th: ผัด | ผัดน้ำมันหอย | ผัดพริก | ผัดพริกสด | ผัดพริกหยวก | คั่วพริกเกลือ | ผัดพริกเกลือ | ผัดพริกไทยดำ | ผัดซอส | คั่วโฮะ | คั่วแค, en: pad | phad | phat | pud | pad pak | pad pak ruam | pad prik | pad prik sod | pad nam man hoi | pad nam mun hoy | pad ruam mit | pad phak | pad pak ruam mit | pad prik thai dum | pad prik thai dam }
   pad kra pao:
     course: main
     method: stir-fried
@@ -597,7 +597,7 @@ dishes:
     method: deep-fried
     defining: egg 100, tamarind 10
     usual: palm sugar 18, fish sauce 10, fried onion 8, vegetable oil 10
-    names: { th: ไข่ลูกเขย }
+    names: { th: ไข่ลูกเขย, en: khai luk koei | kai look keuy | kai luk koey | kai look kuey }
   gai yang:
     course: main
     method: grilled
@@ -605,7 +605,7 @@ dishes:
     defining: chicken 230
     usual: thai stir-fry sauce 20, lemongrass 6, garlic 6, nam jim jaew 25
     occasional: coconut milk, milk
-    names: { en: kai yang, th: ไก่ย่าง, ja: ガイヤーン }
+    names: { en: kai yang, th: ไก่ย่าง | ไก่อบโอ่ง | ไก่อบฟาง, ja: ガイヤーン }
   moo ping:
     course: starter
     method: grilled
@@ -664,7 +664,7 @@ dishes:
     defining: pork 130
     usual: thai stir-fry sauce 16, vegetable oil 12, sugar 5, coriander seed 1
     occasional: sesame
-    names: { th: แดดเดียว }
+    names: { th: แดดเดียว, en: dad diew | dad deaw | daet diao | dad deow }
   sai ua:
     course: starter
     method: grilled
@@ -672,7 +672,7 @@ dishes:
     defining: ground pork 140, red curry paste 18
     usual: kaffir lime leaf 1, fish sauce 6, turmeric 1
     occasional: soy sauce
-    names: { en: sai oua, th: ไส้อั่ว }
+    names: { en: sai oua, th: ไส้อั่ว | ใส้อั่ว | อั่ว }
   sai krok isan:
     course: starter
     method: grilled
@@ -740,7 +740,7 @@ dishes:
     defining: mussel 80, egg 90
     usual: tapioca starch 30, wheat flour 15, vegetable oil 35, bean sprouts 70, fish sauce 6, sriracha 20
     occasional: oyster, soy sauce
-    names: { en: hoi tod, th: หอยทอด | ออส่วน }
+    names: { en: hoi tod, th: หอยทอด | ออส่วน | โอวต้าว | โอต้าว }
   hor mok:
     course: starter
     method: steamed
@@ -748,14 +748,14 @@ dishes:
     english: steamed fish curry custard
     defining: white fish 110, red curry paste 18, coconut milk 70
     usual: egg 25, fish sauce 8, cabbage 30
-    names: { th: ห่อหมก | หมก | แอ๊บ }
+    names: { th: ห่อหมก | หมก | แอ๊บ | แจงลอน | จับหลัก }
   nam prik kapi:
     course: starter
     english: shrimp paste dip with vegetables
     defining: shrimp paste 15, chili 8
     usual: lime juice 15, palm sugar 8, garlic 8, fish sauce 6, cucumber 60, eggplant 60
     occasional: mackerel, egg
-    names: { en: nam prik, th: น้ำพริกกะปิ | น้ำพริก | น้ำพริกลงเรือ | น้ำพริกปลาทู | น้ำพริกตาแดง | ตาแดง | น้ำชุบ }
+    names: { en: nam prik, th: น้ำพริกกะปิ | น้ำพริก | น้ำพริกลงเรือ | น้ำพริกปลาทู | น้ำพริกตาแดง | ตาแดง | น้ำชุบ | น้ำพริกนรก | น้ำพริกโจร | น้ำชุบหยำ | กะปิคั่ว | น้ำพริกขี้กา | น้ำพริกสวรรค์ | น้ำพริกกากหมู }
   nam prik ong:
     course: starter
     method: stewed
@@ -824,7 +824,7 @@ dishes:
     defining: banana 120, coconut milk 120
     usual: sugar 20
     occasional: sesame
-    names: { th: กล้วยบวชชี }
+    names: { th: กล้วยบวชชี | บวชชี }
   khanom krok:
     course: dessert
     method: pan-fried
@@ -852,7 +852,7 @@ dishes:
     method: boiled
     english: sweet egg yolk threads
     defining: egg yolk 40, sugar 30
-    names: { th: ฝอยทอง | ทองหยอด | ทองหยิบ | ทองเอก | จ่ามงกุฎ | เสน่ห์จันทน์, ms: jala mas | tahi itik | buah tanjung | nekbat | nekbak }
+    names: { th: ฝอยทอง | ทองหยอด | ทองหยิบ | เสน่ห์จันทน์, ms: jala mas | tahi itik | buah tanjung | nekbat | nekbak }
   thai iced tea:
     course: drink
     defining: tea 220
@@ -962,7 +962,7 @@ dishes:
     english: five-spice braised dish
     defining: master stock 190
     usual: beef shank 140, bean sprouts 35, celery 6, oyster sauce 6
-    names: { th: ตุ๋น | ตุ๋นยาจีน | อบหม้อดิน }
+    names: { th: ตุ๋น | ตุ๋นยาจีน | อบหม้อดิน, en: moo hong }
   khai tun:
     course: side
     method: steamed
@@ -1023,7 +1023,7 @@ dishes:
     defining: tapioca pearls 90, peanut 18
     usual: ground pork 35, pickled radish 12, palm sugar 10, fish sauce 5
     occasional: soy sauce
-    names: { th: สาคูไส้หมู | ข้าวเกรียบปากหม้อ | ช่อม่วง | ปากหม้อ }
+    names: { th: สาคูไส้หมู | ข้าวเกรียบปากหม้อ | ช่อม่วง | ปากหม้อ | จีบนก | ขนมจีบนก }
   hoi jor:
     course: starter
     method: deep-fried
@@ -1044,7 +1044,7 @@ dishes:
     defining: coconut milk 110
     usual: sugar 25, tapioca starch 22, ice 50
     occasional: sesame
-    names: { th: แกงบวด | บวด | ตะโก้ | ขนมถ้วย | ซ่าหริ่ม | เปียกปูน | ขนมตาล | ขนมต้ม | ขนมกล้วย | ลูกชุบ | สาคูเปียก | ครองแครง | เต้าส่วน | กะละแม | ขนมเข่ง | ขนมเทียน | ข้าวต้มใบกะพ้อ | บ้าบิ่น | ขนมบ้าบิ่น | สลิ่ม | ซาหริ่ม | ปลากริม | ปลากริมไข่เต่า | ขนมใส่ไส้ | ขนมสอดไส้ | ขนมโค | ขนมจาก | ข้าวเหนียวมูน | อินทนิล | ขนมมัน | ขนมน้ำดอกไม้ | ขนมดอกบัว | ข้าวเหนียวเปียก | โอ้เอ๋ว }
+    names: { th: แกงบวด | บวด | ตะโก้ | ขนมถ้วย | ซ่าหริ่ม | เปียกปูน | ขนมตาล | ขนมต้ม | ขนมกล้วย | ลูกชุบ | สาคูเปียก | ครองแครง | เต้าส่วน | กะละแม | ขนมเข่ง | ขนมเทียน | ข้าวต้มใบกะพ้อ | บ้าบิ่น | ขนมบ้าบิ่น | สลิ่ม | ซาหริ่ม | ปลากริม | ปลากริมไข่เต่า | ขนมใส่ไส้ | ขนมสอดไส้ | ขนมโค | ขนมจาก | ข้าวเหนียวมูน | อินทนิล | ขนมมัน | ขนมน้ำดอกไม้ | ขนมดอกบัว | ข้าวเหนียวเปียก | โอ้เอ๋ว | ขนมปลากริม | ขนมปลากริมไข่เต่า }
   american fried rice:
     course: main
     method: stir-fried
@@ -1113,7 +1113,7 @@ dishes:
     method: deep-fried
     defining: ground pork 90, egg noodles 55
     usual: vegetable oil 16, soy sauce 4, sweet chili sauce 20
-    names: { th: หมูโสร่ง }
+    names: { th: หมูโสร่ง, en: sarong }
 
   khao jee:
     english: grilled sticky rice with egg
@@ -1136,7 +1136,7 @@ dishes:
     english: salad with egg and peanut dressing
     defining: satay sauce 70, lettuce 80
     usual: egg 50, fried tofu 40, cucumber 50, tomato 40, bean sprouts 30, potato chips 15
-    names: { th: สลัดแขก }
+    names: { th: สลัดแขก, en: nam sod }
 
   kuay teow kaeng:
     course: main
@@ -1202,7 +1202,7 @@ dishes:
     defining: shrimp 110, spring roll wrapper 40
     usual: egg white 10, lard 10, vegetable oil 20, sweet chili sauce 30
     occasional: sesame, fish sauce
-    names: { th: กุ้งกระเบื้อง | กุ้งห่มผ้า | กุ้งโสร่ง | กุ้งห่มสไบ }
+    names: { th: กุ้งกระเบื้อง | กุ้งห่มผ้า | กุ้งโสร่ง | กุ้งห่มสไบ | กระเบื้อง }
 
   thai soy-braised pork:
     course: main
@@ -1284,7 +1284,7 @@ dishes:
     defining: syrup 45, longan 20, water 150
     usual: barley 25, adzuki bean 25, ginkgo nut 12, lotus seed 10
     occasional: peanut
-    names: { th: เต้าทึง | เช็งซิมอี๊ }
+    names: { th: เต้าทึง | เช็งซิมอี๊ | โบ๊กเกี้ย }
 
   thai herbal drink:
     course: drink
@@ -1321,3 +1321,364 @@ dishes:
     usual: mayonnaise 40, lettuce 30
     occasional: condensed milk
     names: { th: สลัดผลไม้ }
+
+  khao chae:
+    course: main
+    english: rice in iced jasmine water with fried relishes
+    defining: jasmine rice 170, water 150
+    usual: shrimp paste 8, dried fish 18, egg 25, ground pork 35, shallot 20, palm sugar 14, vegetable oil 14
+    occasional: wheat flour, peanut
+    names: { th: ข้าวแช่ }
+
+  khao na ped:
+    course: main
+    english: roast duck on rice
+    defining: jasmine rice 230, duck 110
+    usual: soy sauce 12, yellow bean paste 8, chicken stock 50, sugar 6, sesame oil 2, choy sum 30
+    occasional: oyster sauce, peanut
+    names: { th: ข้าวหน้าเป็ด | ข้าวเป็ดย่าง, en: kao na ped | khao na pet | kao nah ped }
+
+  kuay teow sukhothai:
+    course: main
+    english: sweet and sour pork noodles with peanuts
+    defining: rice noodles 180
+    usual: pork bone broth 320, pork 70, long bean 25, peanut 12, fish sauce 12, dried shrimp 4, sugar 8, lime juice 10
+    occasional: soy sauce
+    names: { th: ก๋วยเตี๋ยวสุโขทัย | ก๋วยเตี๋ยวชากังราว, en: kuay tiew sukhothai | sukhothai noodle soup | sukhothai }
+
+  sen chan pad pu:
+    like: pad thai
+    english: Chanthaburi noodles with crab
+    defining: crab 60
+    usual: shrimp 0
+    names: { th: เส้นจันท์ผัดปู | เส้นจันทน์ผัดปู }
+
+  pad mee korat:
+    course: main
+    main: pork
+    english: Korat fried rice noodles
+    defining: rice noodles 220
+    usual: pork 60, yellow bean paste 12, dark soy sauce 6, fish sauce 8, palm sugar 14, bean sprouts 40, vegetable oil 18
+    occasional: egg, peanut
+    names: { th: ผัดหมี่โคราช | หมี่โคราช }
+
+  gai golae:
+    course: main
+    english: southern grilled chicken in coconut curry
+    defining: chicken 200, coconut milk 60
+    usual: red curry paste 18, palm sugar 10, tamarind 6, fish sauce 6
+    occasional: peanut
+    names: { th: ไก่กอและ | ไก่ฆอและ | ไก่ฆอแระ }
+
+  la tiang:
+    course: starter
+    english: pork and peanut parcels in egg net
+    defining: egg 50
+    usual: ground pork 40, shrimp 20, peanut 14, fish sauce 5, palm sugar 6, vegetable oil 8
+    names: { th: ล่าเตียง | หรุ่ม }
+
+  khang khao phueak:
+    course: snack
+    english: taro fritters filled with shrimp
+    defining: taro 80
+    usual: shrimp 25, coconut 15, wheat flour 14, rice flour 10, vegetable oil 14
+    occasional: peanut, egg
+    names: { th: ค้างคาวเผือก | ขนมค้างคาว }
+
+  pan sip:
+    course: snack
+    english: small pastries filled with fish
+    defining: wheat flour 40
+    usual: fish 28, peanut 8, shallot 10, palm sugar 8, vegetable oil 14, fish sauce 3
+    occasional: egg, soy sauce
+    names: { th: ปั้นสิบ | ปั้นขลิบ | ขนมปั้นสิบ | ขนมปั้นขลิบ }
+
+  khanom buang yuan:
+    course: starter
+    english: crisp stuffed turmeric crêpe
+    defining: rice flour 40, egg 45
+    usual: shrimp 25, coconut 15, pressed tofu 20, peanut 12, bean sprouts 50, vegetable oil 16, fish sauce 4
+    names: { th: ขนมเบื้องญวน | เบื้องญวน | ขนมเบื้องไข่ | ขนมเบื้องเวียดนาม | เบื้องเวียดนาม, en: kanom buang yuan }
+
+  khanom tang taek:
+    course: dessert
+    english: folded yeast pancake with coconut
+    defining: wheat flour 40
+    usual: rice flour 15, sugar 20, coconut 20, egg 12, sesame 3, water 40
+    occasional: peanut, milk
+    names: { th: ขนมถังแตก | ถังแตก }
+
+  thai sweet potato balls:
+    course: snack
+    defining: sweet potato 80, tapioca starch 25
+    usual: wheat flour 10, sugar 14, vegetable oil 14
+    occasional: sesame, milk
+    names: { th: ขนมไข่นกกระทา | ขนมไข่เต่า | มันทิพย์ | มันบอล, zh: 地瓜球 | qq蛋 | 紫薯球 }
+
+  khanom khai hong:
+    course: snack
+    english: fried mung bean dumplings
+    defining: glutinous rice flour 45, mung bean 30
+    usual: sugar 16, vegetable oil 14, sesame 4
+    occasional: wheat flour
+    names: { th: ขนมไข่หงส์ | ไข่หงส์ }
+
+  krong kraeng krob:
+    course: snack
+    english: sweet and peppery pastry crisps
+    defining: wheat flour 40
+    usual: egg 8, coconut milk 12, palm sugar 14, vegetable oil 14, fish sauce 2
+    names: { th: ครองแครงกรอบ | ขนมครองแครงกรอบ | กรอบเค็ม | ขนมกรอบเค็ม }
+
+  thong ek:
+    course: dessert
+    english: moulded egg yolk sweets
+    defining: egg yolk 22, sugar 22
+    usual: wheat flour 14, coconut milk 22
+    names: { th: ทองเอก | จ่ามงกุฎ | ดาราทอง }
+
+  tao kua:
+    course: salad
+    english: Songkhla noodle and tofu salad
+    defining: fried tofu 50, rice vermicelli 90
+    usual: egg 50, shrimp 25, wheat flour 12, pig ear 25, water spinach 40, palm sugar 18, fish sauce 8, vegetable oil 8
+    occasional: peanut
+    names: { th: เต้าคั่ว | เถ้าคั่ว | ท่าวคั่ว }
+
+  loba:
+    course: starter
+    english: Phuket braised and fried pork offal
+    defining: offal 120
+    usual: soy sauce 12, five spice 1, fried tofu 35, vegetable oil 12, tamarind 8, sugar 8
+    occasional: shrimp, peanut
+    names: { th: โลบะ }
+
+  mee hoon pa chang:
+    course: main
+    english: Phuket fried rice vermicelli
+    defining: rice vermicelli 210
+    usual: dark soy sauce 12, fried shallot 8, vegetable oil 14, pork ribs 50, pork bone broth 150
+    names: { th: หมี่หุ้น | หมี่หุ้นป้าฉ่าง }
+
+  gai jor:
+    course: starter
+    english: fried chicken rolls in tofu skin
+    defining: ground chicken 100, tofu skin 14
+    usual: wheat flour 8, soy sauce 5, egg 10, vegetable oil 14, plum sauce 20
+    names: { th: ไก่จ๊อ | หมูจ๊อ | จ๊อ }
+
+  moo sawan:
+    course: snack
+    main: pork
+    english: sweet dried pork
+    defining: pork 90
+    usual: soy sauce 10, palm sugar 16, fish sauce 4, coriander seed 2, vegetable oil 8
+    occasional: sesame, oyster sauce
+    names: { th: หมูสวรรค์ | หมูฝอย | หมูแผ่น | หมูเส้น | หมูทุบ }
+
+  neua sawan:
+    course: snack
+    english: sweet dried beef
+    defining: beef 90
+    usual: soy sauce 10, palm sugar 16, fish sauce 4, coriander seed 2, vegetable oil 8
+    occasional: sesame, oyster sauce
+    names: { th: เนื้อฝอย | เนื้อทุบ, en: sien savanh | sin savanh | nua sawan | heavenly beef }
+
+  tue kha kho:
+    course: snack
+    english: taro and bean fritters with peanut dip
+    defining: taro 70, rice flour 25
+    usual: black bean 15, wheat flour 10, vegetable oil 16, sweet chili sauce 25, peanut 8
+    names: { th: ตือคาโค }
+
+  pad ngow guay:
+    course: main
+    english: chicken stir-fried with five nuts and fruits
+    defining: cashew 22, chestnut 30
+    usual: chicken 100, ginkgo nut 20, jujube 12, water chestnut 25, thai stir-fry sauce 20, vegetable oil 16
+    occasional: shrimp
+    names: { th: โหงวก้วย | ผัดโหงวก้วย | โหงวก๊วย }
+
+  pad sam men:
+    course: main
+    english: glass noodles with stink beans and acacia
+    defining: stink bean 40, glass noodles 120
+    usual: egg 50, leafy greens 30, garlic 15, shrimp 40, thai stir-fry sauce 20, vegetable oil 16
+    names: { th: ผัดสามเหม็น | สามเหม็น }
+
+  stir-fried fish maw:
+    course: main
+    defining: fish maw 80
+    usual: egg 50, bean sprouts 50, shiitake 20, shrimp 30, thai stir-fry sauce 22, vegetable oil 18
+    occasional: crab, sesame oil
+    names: { th: กระเพาะปลาผัดแห้ง }
+
+  yam yai:
+    course: salad
+    english: Thai salad of meats, shrimp and egg
+    defining: thai lime dressing 45
+    usual: pork 35, chicken 35, shrimp 35, egg 50, glass noodles 40, cucumber 40, wood ear 15
+    occasional: peanut, squid
+    names: { th: ยำใหญ่ }
+
+  yam thawai:
+    course: salad
+    english: blanched vegetables in peanut curry dressing
+    defining: vegetable 150, coconut milk 60
+    usual: chicken 40, red curry paste 12, peanut 12, sesame 4, dried fish 6, fish sauce 6
+    names: { th: ยำทวาย | ยำทะวาย }
+
+  saeng wa:
+    course: salad
+    english: grilled shrimp and herb relish
+    defining: shrimp 90
+    usual: thai lime dressing 35, lemongrass 12, ginger 10, shallot 15, catfish 25
+    names: { th: แสร้งว่า | แสร้งว่ากุ้ง }
+
+  tam korat:
+    like: som tam pu pla ra
+    english: papaya salad with fermented fish and peanuts
+    usual: peanut 12, dried shrimp 6
+    names: { th: ตำโคราช | ตำไทยปลาร้า }
+
+  sup makhuea:
+    course: salad
+    english: Isan pounded eggplant
+    defining: thai eggplant 150
+    usual: fermented fish 14, mackerel 25, chili 8, shallot 15
+    occasional: sesame
+    names: { th: ซุบมะเขือ | ซุปมะเขือ | ซุปขนุน | ซุบขนุน | ซุปเห็ดอีสาน }
+
+  soi ju:
+    course: starter
+    english: raw beef with bitter chili dip
+    defining: beef 130
+    usual: beef liver 30, nam jim jaew 35
+    names: { th: ซอยจุ๊ }
+
+  tom jiw:
+    course: soup
+    main: beef
+    english: sour beef and sweet potato soup
+    usual: beef 80, sweet potato 60, water 280, fish sauce 12, tamarind 8, shallot 12
+    names: { th: ต้มจิ๋ว }
+
+  tom khem:
+    course: main
+    main: mackerel
+    english: sweet and salty Thai braise
+    usual: mackerel 140, dark soy sauce 12, fish sauce 10, palm sugar 18, tamarind 6, water 90
+    names: { th: ต้มเค็ม | ซาเตี๊ยะ | ต้มหวาน }
+
+  kanom jeen hailam:
+    course: main
+    main: pork
+    english: Hainanese thick rice noodle soup
+    defining: rice noodles 200
+    usual: pork 70, pork bone broth 280, pickled mustard greens 20, peanut 10, sesame 4, soy sauce 8, shrimp paste 4
+    names: { th: ขนมจีนไหหลำ }
+
+  sai krok pla naem:
+    course: snack
+    english: pork sausage with pounded fish and rice
+    defining: pork sausage 60, fish 35
+    usual: peanut 12, rice flour 15, pork rind 8, coconut milk 15, shallot 10, sugar 6
+    names: { th: ไส้กรอกปลาแนม | ปลาแนม }
+
+  khao yam gai saap:
+    course: main
+    english: rice tossed with spicy fried chicken
+    defining: jasmine rice 220, chicken 110
+    usual: wheat flour 20, vegetable oil 18, thai lime dressing 30, shallot 15
+    occasional: egg, milk
+    names: { th: ข้าวยำไก่แซ่บ | ข้าวยำไก่กรอบ | ข้าวยำไก่ทอด | ข้าวไก่แซ่บ }
+
+  gai saap:
+    course: starter
+    english: fried chicken with lime and chili dust
+    defining: chicken wing 150
+    usual: wheat flour 20, vegetable oil 18, fish sauce 5, chili powder 2
+    occasional: egg, milk, soy sauce
+    names: { th: ไก่แซ่บ | วิงแซ่บ | วิงส์แซ่บ | ไก่วิงแซ่บ | ปีกไก่แซ่บ | ไก่เขย่า | ไก่คลุกฝุ่น }
+
+  thai lime chicken:
+    course: main
+    english: fried chicken with creamy lime sauce
+    defining: chicken 170, lime juice 14
+    usual: wheat flour 22, egg 15, mayonnaise 28, vegetable oil 18, fish sauce 4
+    occasional: condensed milk
+    names: { th: ไก่มะนาว | ไก่ทอดซอสมะนาว | ไก่ทอดครีมมะนาว }
+
+  thai salad rolls:
+    course: starter
+    main: surimi
+    defining: rice paper 25, lettuce 60
+    usual: surimi 40, carrot 25, mayonnaise 30, condensed milk 8
+    occasional: fish sauce
+    names: { th: สลัดโรล | สลัดโรลล์ }
+
+  thai fried macaroni:
+    course: main
+    main: chicken
+    defining: macaroni 200
+    usual: chicken 60, egg 50, ketchup 35, onion 30, tomato 30, soy sauce 7, vegetable oil 14
+    occasional: oyster sauce, butter
+    names: { th: มักกะโรนีผัด | ผัดมักกะโรนี | มะกะโรนีผัด | ผัดมะกะโรนี }
+
+  kluay tod:
+    course: dessert
+    english: Thai fried bananas
+    defining: banana 130, vegetable oil 18
+    usual: rice flour 22, wheat flour 10, coconut 12, sesame 4, sugar 8
+    names: { th: กล้วยแขก | กล้วยทอด | ข้าวเม่าทอด, en: kluay kaek | gluay tod | gluay kaek | kluai thot }
+
+  pang yen:
+    course: dessert
+    english: shaved ice over bread with milk
+    defining: ice 200, bread 35
+    usual: condensed milk 35, evaporated milk 25, syrup 25
+    occasional: malted milk
+    names: { th: ปังเย็น }
+
+  thai lotus leaf rice:
+    course: main
+    defining: jasmine rice 220
+    usual: chinese sausage 25, pork 35, dried shrimp 6, shiitake 15, salted egg 20, lotus seed 12, thai stir-fry sauce 18, vegetable oil 12
+    occasional: ginkgo nut, sesame oil, peanut
+    names: { th: ข้าวห่อใบบัว | ข้าวอบใบบัว }
+
+  ba jang:
+    like: zongzi
+    english: sticky rice dumpling with pork and peanuts
+    usual: peanut 14, dried shrimp 4, salted egg 14
+    occasional: ginkgo nut
+    names: { th: บ๊ะจ่าง | บะจ่าง, zh: 肉粽 | 烧肉粽 | 南部粽 | 北部粽 }
+
+  khai pam:
+    course: snack
+    english: egg grilled in banana leaf
+    defining: egg 100
+    usual: scallion 6, fish sauce 3, soy sauce 3
+    names: { th: ไข่ป่าม }
+
+  khao kan jin:
+    course: snack
+    english: rice steamed with pork blood
+    defining: jasmine rice 150, blood 25
+    usual: ground pork 30, vegetable oil 8, garlic 6, salt 1
+    names: { th: ข้าวกั้นจิ้น | ข้าวกั๊นจิ๊น | ข้าวเงี้ยว }
+
+  aeb:
+    course: main
+    main: fish
+    english: northern curry parcel grilled in banana leaf
+    usual: fish 120, red curry paste 18, egg 25, fish sauce 4
+    names: { th: แอ็บ | แอบปลา | แอ๋บ }
+
+  thai curd sweets:
+    course: dessert
+    english: steamed rice flour and coconut sweets
+    defining: rice flour 30, coconut milk 45
+    usual: palm sugar 20, coconut 10, tapioca starch 8
+    occasional: sesame
+    names: { th: ขนมเปียกปูน | ขนมถ้วยตะไล | ขนมฟักทอง | ขนมขี้หนู | ขนมพระพาย | ขนมหัวล้าน | ข้าวตู | กาละแม | ขนมเรไร }

@@ -117,7 +117,7 @@ dishes:
     defining: rice vermicelli 220
     usual: pork 110, lemongrass marinade 18, nuoc cham 65, lettuce 40, cucumber 30, pickled carrot and daikon 30, peanut 12, scallion oil 6
     occasional: sesame
-    names: { en: bun thit nuong | vermicelli salad, de: reisnudelsalat, vi: bún thịt nướng | bún trộn | bún nem nướng | bún chả giò | bún nem | bún bì | bún khô }
+    names: { en: bun thit nuong | vermicelli salad | bun tom nuong | bun ga nuong | bun bo nuong | bun tom | bun ga, de: reisnudelsalat, vi: bún thịt nướng | bún trộn | bún nem nướng | bún chả giò | bún nem | bún bì | bún khô }
   bun bo nam bo:
     like: vermicelli bowl
     main: beef
@@ -176,7 +176,7 @@ dishes:
     defining: rice noodles 220, crab 45
     usual: pork bone broth 400, water spinach 45, ground pork 35, fish sauce 10, fried onion 5
     occasional: shrimp paste
-    names: { vi: bánh đa cua | bánh đa trộn | bánh đa đỏ }
+    names: { vi: bánh đa cua | bánh đa đỏ }
   mien ga:
     course: main
     method: boiled
@@ -205,7 +205,7 @@ dishes:
     defining: glass noodles 230
     usual: crab 60, egg 25, wood ear 14, bean sprouts 40, oyster sauce 11, fish sauce 7, vegetable oil 20
     occasional: soy sauce
-    names: { vi: miến xào | miến trộn | bún xào | bún gạo xào }
+    names: { vi: miến xào | bún xào | bún gạo xào }
   banh mi:
     course: main
     generic: true
@@ -275,7 +275,7 @@ dishes:
     defining: rice paper 22
     usual: shrimp 36, pork 22, rice vermicelli 50, lettuce 25, mint 3, hoisin sauce 20, peanut 8
     occasional: fish sauce
-    names: { en: fresh spring roll | goi cuon | rice paper roll | salad roll | fresh roll | por pia sod | poh pia sod | rice paper wrap | bi cuon, es: rollito vietnamita, fr: rouleau de printemps, de: sommerrolle, sv: sommarrulle, cs: letní závitky, th: ปอเปี๊ยะสด | ก๋วยเตี๋ยวลุยสวน | เปาะเปี๊ยะสด | สลัดโรล, vi: gỏi cuốn | nem cuốn | bì cuốn, zh: 越南春卷, ja: 生春巻き | 生春巻, ko: 월남쌈, nl: verse loempia | rijstvelrolletjes | zomerrol | zomerrollen, pl: letnie sajgonki, he: סאמר רול | רול ויאטנמי }
+    names: { en: fresh spring roll | goi cuon | rice paper roll | salad roll | fresh roll | por pia sod | poh pia sod | rice paper wrap | bi cuon, es: rollito vietnamita, fr: rouleau de printemps, de: sommerrolle, sv: sommarrulle, cs: letní závitky, th: ปอเปี๊ยะสด | ก๋วยเตี๋ยวลุยสวน | เปาะเปี๊ยะสด, vi: gỏi cuốn | nem cuốn | bì cuốn, zh: 越南春卷, ja: 生春巻き | 生春巻, ko: 월남쌈, nl: verse loempia | rijstvelrolletjes | zomerrol | zomerrollen, pl: letnie sajgonki, he: סאמר רול | רול ויאטנמי }
   cha gio:
     course: starter
     method: deep-fried
@@ -388,7 +388,7 @@ dishes:
     defining: ground beef 120
     usual: betel leaf 14, lemongrass marinade 14, peanut 8, nuoc cham 30
     occasional: ground pork
-    names: { vi: bò lá lốt | chả lá lốt | bò nướng lá lốt }
+    names: { vi: bò lá lốt | chả lá lốt | bò nướng lá lốt | bò 7 món | bò bảy món }
   vietnamese steak and eggs:
     course: main
     method: pan-fried
@@ -662,7 +662,7 @@ dishes:
     defining: rice 250
     usual: pork 110, vegetable 70, nuoc cham 30, vegetable oil 10
     occasional: egg, soy sauce
-    names: { vi: cơm phần | cơm văn phòng | cơm niêu | cơm dĩa | cơm đĩa | cơm hộp | cơm suất | cơm trưa | cơm thố }
+    names: { vi: cơm phần | cơm văn phòng | cơm niêu | cơm dĩa | cơm đĩa | cơm hộp | cơm suất | cơm trưa | cơm thố | cơm tay cầm }
   mi tron:
     course: main
     method: boiled
@@ -901,7 +901,7 @@ dishes:
     defining: glutinous rice flour 55
     usual: mung bean 35, sugar 28, ginger 4, sesame 4, coconut milk 30, water 90
     occasional: peanut
-    names: { vi: bánh trôi | bánh trôi nước | chè trôi nước | bánh trôi tàu | trôi nước | sủi dìn }
+    names: { vi: bánh trôi | bánh trôi nước | chè trôi nước | bánh trôi tàu | trôi nước }
   banh bo:
     course: dessert
     method: steamed
@@ -1360,3 +1360,58 @@ dishes:
     english: pork and shrimp noodles tossed in soy sauce
     usual: soy sauce 14
     names: { vi: hủ tiếu khô | hủ tíu khô }
+
+  banh da tron:
+    course: main
+    main: beef
+    english: tossed red rice noodles
+    defining: rice noodles 200
+    usual: beef 40, vietnamese fish cake 30, fried tofu 25, crab 15, water spinach 40, peanut 10, soy sauce 12, fried shallot 6
+    names: { vi: bánh đa trộn | bánh đa cua trộn }
+
+  mien tron:
+    course: main
+    main: chicken
+    english: tossed glass noodles
+    defining: glass noodles 200
+    usual: chicken 70, bean sprouts 35, peanut 10, soy sauce 12, fish sauce 5, fried shallot 6, vegetable oil 6
+    occasional: crab, fried tofu
+    names: { vi: miến trộn }
+
+  sui din:
+    course: dessert
+    english: sesame rice balls in ginger syrup
+    defining: glutinous rice flour 50
+    usual: black sesame 8, peanut 10, coconut 8, sugar 25, ginger 4, water 110
+    names: { vi: sủi dìn }
+
+  ga ro ti:
+    course: main
+    main: chicken
+    english: Vietnamese pot-roasted chicken
+    usual: chicken 200, coconut water 60, soy sauce 12, fish sauce 6, garlic 6, sugar 6, vegetable oil 10
+    occasional: oyster sauce
+    names: { vi: gà rô ti | gà rôti }
+
+  cut ro ti:
+    like: ga ro ti
+    english: pot-roasted quail
+    defining: quail 170
+    usual: chicken 0
+    names: { vi: chim cút rô ti | cút rô ti }
+
+  bo mo chai:
+    course: main
+    english: grilled beef in caul fat
+    defining: ground beef 140, lard 14
+    usual: lemongrass 5, peanut 8, nuoc cham 35, rice vermicelli 70
+    occasional: fermented fish, oyster sauce
+    names: { vi: bò mỡ chài | bò cuốn mỡ chài | bò nướng mỡ chài }
+
+  canh bong:
+    course: soup
+    english: pork rind and vegetable soup
+    defining: pork rind 15
+    usual: pork bone broth 260, vietnamese pork sausage 30, dried shrimp 6, cauliflower 40, carrot 20, fish sauce 6
+    occasional: quail egg
+    names: { vi: canh bóng | canh bóng thả }

@@ -291,7 +291,7 @@ plum wine:
   sometimes: [sulphites]
   tags: [sugar]
   serving: 90
-  names: { en: umeshu | maesilju | fruit wine | bokbunja, de: pflaumenwein, ru: сливовое вино, zh: 梅酒 | 梅子酒, ja: 梅酒 | 杏露酒 | 果実酒, ko: 매실주 | 복분자주 | 매화수 | 설중매 | 복분자술, he: יין שזיפים | אומשו }
+  names: { en: umeshu | maesilju | fruit wine | bokbunja, de: pflaumenwein, ru: сливовое вино, zh: 梅酒 | 梅子酒, ja: 梅酒 | 杏露酒 | 果実酒, ko: 매실주 | 복분자주 | 매화수 | 설중매 | 복분자술, he: יין שזיפים | אומשו, th: อุเมะชู | เหล้าบ๊วย }
 
 makgeolli:
   is: alcohol
@@ -301,7 +301,7 @@ makgeolli:
   usually: [gluten]
   tags: [grain]
   serving: 300
-  names: { en: makkoli | makgeoli | dongdongju, ja: マッコリ, ko: 막걸리 | 동동주 }
+  names: { en: makkoli | makgeoli | dongdongju, ja: マッコリ, ko: 막걸리 | 동동주, th: มักกอลลี }
 
 soju:
   is: alcohol
@@ -309,7 +309,7 @@ soju:
   nearest: true
   per100g: { kcal: 134, protein: 0.5, carb: 5, fat: 0, fibre: 0, sugar: 0, sodium: 2, alcohol: 16 }
   serving: 180
-  names: { en: shochu | awamori, ru: соджу, th: โซจู, zh: 烧酒, ja: 焼酎 | 泡盛 | 芋焼酎 | 麦焼酎 | 黒霧島 | いいちこ | 霧島 | 赤霧島 | 二階堂 | 魔王 | 森伊蔵 | 村尾 | 赤兎馬 | 鍛高譚 | 吉四六 | 富乃宝山 | 三岳 | 残波, ko: 소주 | 참이슬 | 처음처럼 | 진로 }
+  names: { en: shochu | awamori, ru: соджу, th: โซจู | โชจู, zh: 烧酒, ja: 焼酎 | 泡盛 | 芋焼酎 | 麦焼酎 | 黒霧島 | いいちこ | 霧島 | 赤霧島 | 二階堂 | 魔王 | 森伊蔵 | 村尾 | 赤兎馬 | 鍛高譚 | 吉四六 | 富乃宝山 | 三岳 | 残波, ko: 소주 | 참이슬 | 처음처럼 | 진로 }
 
 spirits:
   is: alcohol
@@ -340,7 +340,7 @@ rum:
   is: spirits
   usda: 93504000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: white rum | dark rum | spiced rum | bacardi | captain morgan | havana club | rhum | mount gay | myers's | gosling's | sailor jerry | diplomatico | flor de caña | wray and nephew | plantation rum | overproof | cruzan | zacapa | agricole, es: ron | brugal | barceló | cacique, fr: rhum | rhum arrangé | rhum ambré | rhum vieux | rhum xo, it: rum, de: rum, pt: rum | montilla, nl: rum, sv: mörk rom | ljus rom, pl: rum, cs: rum, ru: ром, uk: ром, bg: ром, el: ρούμι, tr: rom, ar: مشروب الرم, he: רום, hi: रम, th: เหล้ารัม | แสงโสม | หงส์ทอง | แม่โขง, vi: rượu rum, id: rum, ms: rum, zh: 朗姆酒 | 朗姆 | 兰姆酒, ja: ラム酒, ko: 럼 }
+  names: { en: white rum | dark rum | spiced rum | bacardi | captain morgan | havana club | rhum | mount gay | myers's | gosling's | sailor jerry | diplomatico | flor de caña | wray and nephew | plantation rum | overproof | cruzan | zacapa | agricole, es: ron | brugal | barceló | cacique, fr: rhum | rhum arrangé | rhum ambré | rhum vieux | rhum xo, it: rum, de: rum, pt: rum | montilla, nl: rum, sv: mörk rom | ljus rom, pl: rum, cs: rum, ru: ром, uk: ром, bg: ром, el: ρούμι, tr: rom, ar: مشروب الرم, he: רום, hi: रम, th: เหล้ารัม | แสงโสม | หงส์ทอง | แม่โขง | รัม, vi: rượu rum, id: rum, ms: rum, zh: 朗姆酒 | 朗姆 | 兰姆酒, ja: ラム酒, ko: 럼 }
 
 cachaça:
   is: rum

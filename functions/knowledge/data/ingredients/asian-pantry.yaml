@@ -14,7 +14,7 @@ daylily buds:
   nearest: true
   per100g: { kcal: 12, protein: 1.5, carb: 1.9, fat: 0.2, fibre: 1, sugar: 0, sodium: 4 }
   serving: 25
-  names: { en: golden needles | lily buds, zh: 黄花菜 | 金针菜 }
+  names: { en: golden needles | lily buds, zh: 黄花菜 | 金针菜, th: ดอกไม้จีน }
 
 water bamboo:
   is: vegetable
@@ -197,7 +197,7 @@ cured smoked duck:
   english: smoked duck
   usually: [soy]
   sometimes: [gluten, dairy, egg]
-  names: { ko: 훈제오리 | 오리훈제 }
+  names: { ko: 훈제오리 | 오리훈제, zh: 鸭赏 }
 
 fish tofu:
   is: fish ball

@@ -7,7 +7,7 @@ soy sauce:
   usually: [gluten]
   role: sauce
   serving: 15
-  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
+  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว | โซยุ, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
 
 dark soy sauce:
   is: soy sauce
@@ -69,7 +69,7 @@ fish sauce:
   sometimes: [shellfish]
   role: seasoning
   serving: 10
-  names: { en: nam pla | nuoc mam | patis | colatura | garum | anchovy sauce | aekjeot, es: salsa de pescado, fr: sauce de poisson | sauce poisson | nuoc-mâm, it: salsa di pesce | colatura | colatura di alici, de: fischsauce | fischsoße, pt: molho de peixe, nl: vissaus, sv: fisksås, pl: sos rybny, cs: rybí omáčka, ru: рыбный соус, uk: рибний соус, bg: рибен сос, el: σάλτσα ψαριού, tr: balık sosu, ar: صلصة السمك, he: רוטב דגים | פיש סוס | נאם פלה | גארום, hi: फिश सॉस, th: น้ำปลา, vi: nước mắm | mắm, id: kecap ikan, ms: sos ikan, zh: 鱼露, ja: ナンプラー | 魚醤 | ヌクマム | しょっつる, ko: 액젓 | 피시소스 | 피쉬소스 | 멸치액젓 | 까나리액젓 | 참치액 | 멜젓 | 어간장 }
+  names: { en: nam pla | nuoc mam | patis | colatura | garum | anchovy sauce | aekjeot, es: salsa de pescado, fr: sauce de poisson | sauce poisson | nuoc-mâm, it: salsa di pesce | colatura | colatura di alici, de: fischsauce | fischsoße, pt: molho de peixe, nl: vissaus, sv: fisksås, pl: sos rybny, cs: rybí omáčka, ru: рыбный соус, uk: рибний соус, bg: рибен сос, el: σάλτσα ψαριού, tr: balık sosu, ar: صلصة السمك, he: רוטב דגים | פיש סוס | נאם פלה | גארום, hi: फिश सॉस, th: น้ำปลา, vi: nước mắm | mắm, id: kecap ikan, ms: sos ikan, zh: 鱼露, ja: ナンプラー | 魚醤 | ヌクマム | しょっつる | ガルム, ko: 액젓 | 피시소스 | 피쉬소스 | 멸치액젓 | 까나리액젓 | 참치액 | 멜젓 | 어간장 }
 
 fermented fish:
   is: fish
@@ -78,7 +78,7 @@ fermented fish:
   per100g: { kcal: 305, protein: 18.5, carb: 0, fat: 25.1, fibre: 0, sugar: 0, sodium: 4450 }
   role: seasoning
   serving: 15
-  names: { en: pla ra | plara | padaek | prahok | mam nem | budu | fermented fish sauce, sv: surströmming, ar: فسيخ | ملوحة | مهياوة, th: ปลาร้า | ปลาส้ม | ไตปลา | บูดู | น้ำบูดู, vi: mắm nêm | mắm cá | mắm cái | mắm thái | mắm bò hóc | mắm cá linh | mắm cá sặc, ms: budu | pekasam, ko: 창난 | 창난젓 | 갈치속젓, ja: へしこ | 鮒寿司 | チャンジャ | うるか }
+  names: { en: pla ra | plara | padaek | prahok | mam nem | budu | fermented fish sauce, sv: surströmming, ar: فسيخ | ملوحة | مهياوة, th: ปลาร้า | ปลาส้ม | ไตปลา | บูดู | น้ำบูดู | ปลาร้าบอง, vi: mắm nêm | mắm cá | mắm cái | mắm thái | mắm bò hóc | mắm cá linh | mắm cá sặc, ms: budu | pekasam, ko: 창난 | 창난젓 | 갈치속젓, ja: へしこ | 鮒寿司 | チャンジャ | うるか }
 
 oyster sauce:
   is: oyster
@@ -118,7 +118,7 @@ salted shrimp:
   per100g: { kcal: 100, protein: 20.4, carb: 0, fat: 1.4, fibre: 0, sugar: 0, sodium: 870 }
   role: seasoning
   serving: 6
-  names: { en: saeujeot | fermented shrimp, ms: cincalok | cencaluk, ja: アミの塩辛, ko: 새우젓, vi: tôm chua | mắm tôm chua }
+  names: { en: saeujeot | fermented shrimp, ms: cincalok | cencaluk, ja: アミの塩辛, ko: 새우젓, vi: tôm chua | mắm tôm chua, th: กุ้งจ่อม }
 
 miso:
   is: soy
@@ -127,7 +127,7 @@ miso:
   sometimes: [gluten]
   role: seasoning
   serving: 15
-  names: { en: miso paste | white miso | red miso | shiro miso | saikyo miso | aka miso | saikyo, es: miso, fr: miso, it: miso, de: miso, pt: missô | miso, nl: miso, sv: miso, pl: miso, cs: miso, ru: мисо, uk: місо, bg: мисо, el: μίσο πάστα, tr: miso, ar: ميسو, he: מיסו, hi: मिसो, th: มิโซะ | มิโสะ, vi: tương miso, id: miso, ms: miso, zh: 味噌 | 味增, ja: 味噌 | みそ | ミソ | 西京 | 白味噌 | 赤味噌 | 八丁味噌 | もろみ | もろきゅう | 肉味噌 | 朴葉焼き | 辛味噌 | 酢味噌, ko: 미소 | 미소된장 }
+  names: { en: miso paste | white miso | red miso | shiro miso | saikyo miso | aka miso | saikyo, es: miso, fr: miso, it: miso, de: miso, pt: missô | miso, nl: miso, sv: miso, pl: miso, cs: miso, ru: мисо, uk: місо, bg: мисо, el: μίσο πάστα, tr: miso, ar: ميسو, he: מיסו, hi: मिसो, th: มิโซะ | มิโสะ | มิโซ, vi: tương miso, id: miso, ms: miso, zh: 味噌 | 味增, ja: 味噌 | みそ | ミソ | 西京 | 白味噌 | 赤味噌 | 八丁味噌 | もろみ | もろきゅう | 肉味噌 | 朴葉焼き | 辛味噌 | 酢味噌, ko: 미소 | 미소된장 }
 
 doenjang:
   is: soy
@@ -138,7 +138,7 @@ doenjang:
   usually: [gluten]
   role: seasoning
   serving: 18
-  names: { en: soybean paste | fermented soybean paste | korean soybean paste | bean paste | taucu | tauco | tao jiao | dwenjang, vi: tương | tương bần | tương hột | tương đậu | tương đậu nành, zh: 面豉, ja: テンジャン, ko: 된장 | 막장 | 메주 | 메줏가루 }
+  names: { en: soybean paste | fermented soybean paste | korean soybean paste | bean paste | taucu | tauco | tao jiao | dwenjang, vi: tương | tương bần | tương hột | tương đậu | tương đậu nành, zh: 面豉, ja: テンジャン, ko: 된장 | 막장 | 메주 | 메줏가루, th: เต็นจัง | ทเวนจัง }
 
 ketchup:
   is: tomato

@@ -28,7 +28,7 @@ serrano ham:
   nearest: true
   per100g: { kcal: 195, protein: 27.8, carb: 0.3, fat: 8.3, fibre: 0, sugar: 0, sodium: 2695 }
   serving: 50
-  names: { en: jamon | jamón serrano | jamón ibérico | iberico ham | iberian ham | pata negra | spanish ham, es: jamón serrano | jamón ibérico | paleta ibérica | jamón de bellota | serrana | pernil ibèric | xamón, de: serranoschinken, nl: serranoham, ru: хамон, uk: хамон, bg: хамон, zh: 伊比利亚火腿, ja: ハモンセラーノ, ko: 하몽, he: חמון, el: χαμόν }
+  names: { en: jamon | jamón serrano | jamón ibérico | iberico ham | iberian ham | pata negra | spanish ham, es: jamón serrano | jamón ibérico | paleta ibérica | jamón de bellota | serrana | pernil ibèric | xamón, de: serranoschinken, nl: serranoham, ru: хамон, uk: хамон, bg: хамон, zh: 伊比利亚火腿, ja: ハモンセラーノ | ハモン | セラーノ, ko: 하몽, he: חמון, el: χαμόν, th: เซอร์ราโน | ฮามอน }
 
 speck:
   is: ham
@@ -78,7 +78,7 @@ pancetta:
   nearest: true
   per100g: { kcal: 393, protein: 13.7, carb: 0, fat: 37.1, fibre: 0, sugar: 0.4, sodium: 751 }
   serving: 30
-  names: { fr: ventrèche, it: pancetta, ru: панчетта, bg: панчета, ja: パンチェッタ, ko: 판체타, cs: panchetta, he: פנצ'טה }
+  names: { fr: ventrèche, it: pancetta, ru: панчетта, bg: панчета, ja: パンチェッタ, ko: 판체타, cs: panchetta, he: פנצ'טה, th: แพนเชตต้า }
 
 guanciale:
   is: bacon
@@ -119,7 +119,7 @@ pastrami:
   sometimes: [mustard]
   tags: [processed]
   serving: 110
-  names: { en: smoked beef | montreal smoked meat, ru: пастрами, uk: пастрамі, ar: باسترامي, he: פסטרמה, zh: 烟熏牛肉, ja: パストラミ, ko: 파스트라미 }
+  names: { en: smoked beef | montreal smoked meat, ru: пастрами, uk: пастрамі, ar: باسترامي, he: פסטרמה, zh: 烟熏牛肉, ja: パストラミ, ko: 파스트라미, th: พาสตรามี }
 
 corned beef:
   is: beef
@@ -188,7 +188,7 @@ luncheon meat:
   per100g: { kcal: 315, protein: 13.4, carb: 4.6, fat: 26.6, fibre: 0, sugar: 0, sodium: 1411 }
   sometimes: [soy, gluten, dairy]
   serving: 70
-  names: { en: spam | pork roll | taylor ham, zh: 午餐肉 | 餐肉, ja: スパム | ランチョンミート, ko: 스팸 | 런천미트 | 리챔, ar: لنشون }
+  names: { en: spam | pork roll | taylor ham, zh: 午餐肉 | 餐肉, ja: スパム | ランチョンミート, ko: 스팸 | 런천미트 | 리챔, ar: لنشون, th: แฮมกระป๋อง }
 
 sausage:
   is: pork
@@ -203,7 +203,7 @@ pork sausage:
   is: sausage
   usda: 25221405
   per100g: { kcal: 325, protein: 18.5, carb: 1.4, fat: 27.3, fibre: 0, sugar: 1.1, sodium: 814 }
-  names: { en: breakfast sausage | country sausage | longganisa | longaniza | butifarra | toulouse sausage | loukaniko, es: longaniza | butifarra | morcón | criollo | butifarrón, fr: saucisse de toulouse | chipolata | diot | andouille | figatellu, sv: fläskkorv | värmlandskorv | råkorv | grillkorv | kabanoss, pl: biała kiełbasa | metka, de: wollwurst | wollwürste | stockwurst | geschwollene | rote wurst | grillwurst | bauernbratwurst | bratwurstschnecke | grillschnecke | schüblig | schübling | saucisson, cs: vinná klobása | bílá klobása | bavorská klobása, it: salamelle | zampina | cervellata | verzini | musetto | pasta di salame | pasta di salsiccia | tastasal }
+  names: { en: breakfast sausage | country sausage | longganisa | longaniza | butifarra | toulouse sausage | loukaniko, es: longaniza | butifarra | morcón | criollo | butifarrón, fr: saucisse de toulouse | chipolata | diot | andouille | figatellu, sv: fläskkorv | värmlandskorv | råkorv | grillkorv | kabanoss, pl: biała kiełbasa | metka, de: wollwurst | wollwürste | stockwurst | geschwollene | rote wurst | grillwurst | bauernbratwurst | bratwurstschnecke | grillschnecke | schüblig | schübling | saucisson, cs: vinná klobása | bílá klobása | bavorská klobása, it: salamelle | zampina | cervellata | verzini | musetto | pasta di salame | pasta di salsiccia | tastasal, th: อาราบิกิ | ไส้กรอกอาราบิกิ }
 
 british sausage:
   is: sausage
@@ -269,7 +269,7 @@ frankfurter:
   per100g: { kcal: 290, protein: 10.3, carb: 4.2, fat: 25.8, fibre: 0, sugar: 0, sodium: 1090 }
   sometimes: [celery]
   serving: 75
-  names: { en: frank | vienna sausage | wiener | hot dog sausage | bockwurst | knockwurst | knackwurst | wurstel | cocktail sausage | hebrew national | sabrett | vienna beef | weenie | weiner | snap dog | kosher dog | all beef frank, es: frankfurt | vienesa, fr: saucisse de francfort | knack | saucisse de strasbourg, it: würstel, de: wiener würstchen | bockwurst | wienerle | knacker | frankfurter würstchen | saiten | saitenwürstle | saitenwurst | sacherwürstel, pt: salsicha de frankfurt | salsichão, nl: knakworst | cervela, sv: prinskorv | wienerkorv, pl: parówka | parówki | frankfurterki, cs: párek | párky | špekáček | buřt | frankfurtská | párečky, ru: сосиска | сосиски | сарделька | шпикачки, uk: сосиска | сосиски | сарделька, bg: кренвирш, el: λουκάνικο φρανκφούρτης, tr: frankfurter sosis, ar: فرانكفورتر, he: נקניקיית פרנקפורטר, hi: फ्रैंकफर्टर, th: แฟรงค์เฟิร์ตเตอร์, vi: xúc xích đức, id: sosis frankfurter, ms: sosej frankfurter, zh: 火腿肠 | 热狗肠, ja: ウインナー | ウィンナー | フランクフルト, ko: 프랭크 }
+  names: { en: frank | vienna sausage | wiener | hot dog sausage | bockwurst | knockwurst | knackwurst | wurstel | cocktail sausage | hebrew national | sabrett | vienna beef | weenie | weiner | snap dog | kosher dog | all beef frank, es: frankfurt | vienesa, fr: saucisse de francfort | knack | saucisse de strasbourg, it: würstel, de: wiener würstchen | bockwurst | wienerle | knacker | frankfurter würstchen | saiten | saitenwürstle | saitenwurst | sacherwürstel, pt: salsicha de frankfurt | salsichão, nl: knakworst | cervela, sv: prinskorv | wienerkorv, pl: parówka | parówki | frankfurterki, cs: párek | párky | špekáček | buřt | frankfurtská | párečky, ru: сосиска | сосиски | сарделька | шпикачки, uk: сосиска | сосиски | сарделька, bg: кренвирш, el: λουκάνικο φρανκφούρτης, tr: frankfurter sosis, ar: فرانكفورتر, he: נקניקיית פרנקפורטר, hi: फ्रैंकफर्टर, th: แฟรงค์เฟิร์ตเตอร์ | ไส้กรอกเวียนนา, vi: xúc xích đức, id: sosis frankfurter, ms: sosej frankfurter, zh: 火腿肠 | 热狗肠 | 鑫鑫肠, ja: ウインナー | ウィンナー | フランクフルト, ko: 프랭크 }
 
 cheese sausage:
   is: sausage
@@ -292,7 +292,7 @@ chorizo:
   usda: 25220710
   per100g: { kcal: 341, protein: 19.3, carb: 2.6, fat: 28.1, fibre: 0, sugar: 0, sodium: 983 }
   serving: 50
-  names: { en: chourico | linguica | chistorra | txistorra | spanish sausage | portuguese sausage | calabresa, es: chorizo | chistorra, pt: chouriço | calabresa | paio | chouriça, ru: чоризо, uk: чорізо, bg: чоризо | чорисо, el: τσορίθο, he: צ'וריסו, zh: 西班牙香肠, ja: チョリソー | チョリソ, ko: 초리조 | 초리죠 | 초리소 }
+  names: { en: chourico | linguica | chistorra | txistorra | spanish sausage | portuguese sausage | calabresa, es: chorizo | chistorra, pt: chouriço | calabresa | paio | chouriça, ru: чоризо, uk: чорізо, bg: чоризо | чорисо, el: τσορίθο, he: צ'וריסו, zh: 西班牙香肠, ja: チョリソー | チョリソ, ko: 초리조 | 초리죠 | 초리소, th: โชริโซ่ }
 
 andouille:
   is: sausage
@@ -337,7 +337,7 @@ vietnamese pork sausage:
   usually: [fish]
   tags: [processed]
   serving: 60
-  names: { en: cha lua | gio lua | vietnamese ham | vietnamese sausage | moo yor, th: หมูยอ, vi: chả lụa | giò lụa | chả | giò | chả quế | chả bò | giò bò | giò tai | chả cốm | chả chiên | chả huế | giò sống | chả mỡ | giò bê | giò me | chả cây | giò thủ | giò xào | mọc }
+  names: { en: cha lua | gio lua | vietnamese ham | vietnamese sausage | moo yor, th: หมูยอ | ไก่ยอ, vi: chả lụa | giò lụa | chả | giò | chả quế | chả bò | giò bò | giò tai | chả cốm | chả chiên | chả huế | giò sống | chả mỡ | giò bê | giò me | chả cây | giò thủ | giò xào | mọc }
 
 fermented pork sausage:
   is: pork
@@ -355,7 +355,7 @@ salami:
   per100g: { kcal: 425, protein: 21.7, carb: 1.2, fat: 37, fibre: 0, sugar: 1.2, sodium: 1890 }
   sometimes: [dairy, mustard]
   serving: 40
-  names: { en: salame | genoa salami | soppressata | sopressata | finocchiona | saucisson | saucisson sec | salchichon | fuet | lukanka | spianata | ventricina | summer sausage | landjäger | felino | cacciatorini | calabrese salami | sopressa | saucisson d'arles | rosette de lyon | hard salami | lebanon bologna | milano salami | napoli salami | toscano salami | soppresata | supersata | hot sopp | sopp | strolghino | ciauscolo | cervelat | genoa | thuringer sausage, es: salami | salchichón | fuet | salame, fr: salami | saucisson | rosette | jésus de lyon | sauciflard, it: salame | salamino | soppressata | spianata | strolghino | ciauscolo | soppressa | sopressa | cacciatorino | sbriciolona | corallina, de: salami | landjäger | kaminwurzen | kaminwurz | salsiz | hauswürstel | boxele | ahle wurst, pt: salame, nl: salami | cervelaat | metworst | droge worst | snijworst, sv: salami, pl: salami | spianata | spinata, cs: salám | uherák | vysočina | herkules | poličan | lovecký salám | paprikáč, ru: салями | сервелат, uk: салямі, bg: салам | луканка | шпек, el: σαλάμι, tr: salam | macarsalam, ar: سلامي, he: סלמי | סרוולד, hi: सलामी, th: ซาลามี่, vi: xúc xích ý, id: salami, ms: salami, zh: 萨拉米 | 莎乐美肠, ja: サラミ, ko: 살라미 }
+  names: { en: salame | genoa salami | soppressata | sopressata | finocchiona | saucisson | saucisson sec | salchichon | fuet | lukanka | spianata | ventricina | summer sausage | landjäger | felino | cacciatorini | calabrese salami | sopressa | saucisson d'arles | rosette de lyon | hard salami | lebanon bologna | milano salami | napoli salami | toscano salami | soppresata | supersata | hot sopp | sopp | strolghino | ciauscolo | cervelat | genoa | thuringer sausage, es: salami | salchichón | fuet | salame, fr: salami | saucisson | rosette | jésus de lyon | sauciflard, it: salame | salamino | soppressata | spianata | strolghino | ciauscolo | soppressa | sopressa | cacciatorino | sbriciolona | corallina, de: salami | landjäger | kaminwurzen | kaminwurz | salsiz | hauswürstel | boxele | ahle wurst, pt: salame, nl: salami | cervelaat | metworst | droge worst | snijworst, sv: salami, pl: salami | spianata | spinata, cs: salám | uherák | vysočina | herkules | poličan | lovecký salám | paprikáč, ru: салями | сервелат, uk: салямі, bg: салам | луканка | шпек, el: σαλάμι, tr: salam | macarsalam, ar: سلامي, he: סלמי | סרוולד, hi: सलामी, th: ซาลามี่, vi: xúc xích ý, id: salami, ms: salami, zh: 萨拉米 | 莎乐美肠, ja: サラミ | カルパス, ko: 살라미 }
 
 pepperoni:
   is: cured meat
@@ -407,7 +407,7 @@ bologna:
   usda: 25220410
   per100g: { kcal: 281, protein: 10.3, carb: 6.3, fat: 23.8, fibre: 0, sugar: 2, sodium: 1100 }
   serving: 60
-  names: { en: baloney | polony | devon sausage | lyoner, fr: cervelas, de: fleischwurst | lyoner | jagdwurst | extrawurst | cervelat | regensburger | gelbwurst | bierschinken | stadtwurst | brät, sv: falukorv, ru: докторская колбаса | варёная колбаса, ar: لانشون, cs: gothaj | gothajský salám | točený salám | šunkový salám | kabanos, nl: boterhamworst | gelderse worst | gekookte worst | palingworst | leverkaas }
+  names: { en: baloney | polony | devon sausage | lyoner, fr: cervelas, de: fleischwurst | lyoner | jagdwurst | extrawurst | cervelat | regensburger | gelbwurst | bierschinken | stadtwurst | brät, sv: falukorv, ru: докторская колбаса | варёная колбаса, ar: لانشون, cs: gothaj | gothajský salám | točený salám | šunkový salám | kabanos, nl: boterhamworst | gelderse worst | gekookte worst | palingworst | leverkaas, th: โบโลน่า }
 
 liverwurst:
   is: sausage

@@ -7,19 +7,19 @@ fish:
   tags: [fish]
   role: protein
   serving: 150
-  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala | catch | shore lunch, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar | à pescador | à pescadora, nl: vis | vissen | visje | plaa, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí | rybička, ru: рыба | рыбный | рыбка, uk: риба | рибний | рибка, bg: риба | рибен | рибна | рибни | рибено | рибки | рибка, el: ψάρι | ψάρια | ψαρο | ψαρικά, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה | דגיגים | דגיגונים | דג היום | פשה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช, vi: cá | da cá, id: ikan | iwak | kepala ikan | keumamah | lauak, ms: ikan | kepala ikan | isi ikan | pinasakan | bosou, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼 | 肚档 | 肚裆 | 甩水 | 鱼多多, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 }
+  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala | catch | shore lunch | pla pao, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar | à pescador | à pescadora, nl: vis | vissen | visje | plaa, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí | rybička, ru: рыба | рыбный | рыбка, uk: риба | рибний | рибка, bg: риба | рибен | рибна | рибни | рибено | рибки | рибка, el: ψάρι | ψάρια | ψαρο | ψαρικά, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה | דגיגים | דגיגונים | דג היום | פשה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช | เชิงกราย | สำลีแดดเดียว | สำลีทอด | ปลากุเลา | ปลากุเรา | กุเลา | ปลามง | ปลาโฉมงาม | ปลาอังเกย | ปลาใบขนุน | ปลาน้ำดอกไม้ | ปลาเห็ดโคน, vi: cá | da cá, id: ikan | iwak | kepala ikan | keumamah | lauak, ms: ikan | kepala ikan | isi ikan | pinasakan | bosou, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼 | 肚档 | 肚裆 | 甩水 | 鱼多多 | 敲鱼, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 | 짱뚱어 | 날치살 }
 
 white fish:
   is: fish
   usda: 171956
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 78 }
-  names: { en: whitefish | shiromi | catch of day | day's catch, es: pescado blanco | breca | herrera | faneca | bacaladitos | sama | bocinegro | voraz | virrey | borriquete | pez araña | alfonsiño | baila | doncella | rubio | cachema | fortuno | esmedregal | totoaba | raor | pez rey | rey al horno | rey a la plancha | tramboyo | pintadilla | chopa | carbonero | pez aguja | vieja a la espalda | filete de perico | llobarro | lluç | mabra | pagel | aligote, fr: poisson blanc | brème | canthère | cardine | coulirou | vive | empereur | mostelle | vieille de mer, it: pesce bianco | mustella | tracina | leccia | melù | bottatrice | merlango | coccio | morone | ricciola di fondale | pesce castagna | pesce serra | pesce prete | pesce pettine | sciabola, de: weißfisch, pt: peixe branco | abadejo | xaréu | peroá | beijupirá | sirigado | bicuda | cambucu | guaiuba | imperador | prejereba | cantaril | boca negra | bodião | carapeba | ariacó | gurijuba | peixe porquinho | porquinho frito | peixe agulha | agulha frita | agulhinha | peixe vermelho | ventrecha, nl: witvis | leng | pangafilet | zeevis | steenbolk | kwabaal, sv: vit fisk | vitfisk | fångst | dagens fångst | kolmule | lodda | havsruda | fenknot, pl: biała ryba, cs: bílá ryba | filé, ru: белая рыба, uk: біла риба, bg: бяла морска риба, el: λευκό ψάρι, tr: beyaz balık, ar: سمك أبيض, he: דג לבן, hi: सफेद मछली, th: ปลาเนื้อขาว, vi: cá thịt trắng, id: ikan putih, ms: ikan putih, zh: 白身鱼, ja: 白身魚, ko: 흰살생선 }
+  names: { en: whitefish | shiromi | catch of day | day's catch, es: pescado blanco | breca | herrera | faneca | bacaladitos | sama | bocinegro | voraz | virrey | borriquete | pez araña | alfonsiño | baila | doncella | rubio | cachema | fortuno | esmedregal | totoaba | raor | pez rey | rey al horno | rey a la plancha | tramboyo | pintadilla | chopa | carbonero | pez aguja | vieja a la espalda | filete de perico | llobarro | lluç | mabra | pagel | aligote, fr: poisson blanc | brème | canthère | cardine | coulirou | vive | empereur | mostelle | vieille de mer, it: pesce bianco | mustella | tracina | leccia | melù | bottatrice | merlango | coccio | morone | ricciola di fondale | pesce castagna | pesce serra | pesce prete | pesce pettine | sciabola, de: weißfisch, pt: peixe branco | abadejo | xaréu | peroá | beijupirá | sirigado | bicuda | cambucu | guaiuba | imperador | prejereba | cantaril | boca negra | bodião | carapeba | ariacó | gurijuba | peixe porquinho | porquinho frito | peixe agulha | agulha frita | agulhinha | peixe vermelho | ventrecha, nl: witvis | leng | pangafilet | zeevis | steenbolk | kwabaal, sv: vit fisk | vitfisk | fångst | dagens fångst | kolmule | lodda | havsruda | fenknot, pl: biała ryba, cs: bílá ryba | filé, ru: белая рыба, uk: біла риба, bg: бяла морска риба, el: λευκό ψάρι, tr: beyaz balık, ar: سمك أبيض, he: דג לבן, hi: सफेद मछली, th: ปลาเนื้อขาว, vi: cá thịt trắng, id: ikan putih, ms: ikan putih, zh: 白身鱼, ja: 白身魚 | 白身, ko: 흰살생선 }
 
 salmon:
   is: fish
   usda: 175168
   per100g: { kcal: 206, protein: 22.1, carb: 0, fat: 12.4, fibre: 0, sugar: 0, sodium: 61 }
-  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso, es: salmón | salmón noruego | salmó, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte | solomos, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון | שאקה | אלתית | סלמון סקין | עור סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน | แซม่อน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン, ko: 연어 | 사케동 | 살몬 | 살모네 }
+  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso | sake kama | sake toro | sake harasu | sake shioyaki, es: salmón | salmón noruego | salmó, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte | solomos, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון | שאקה | אלתית | סלמון סקין | עור סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน | แซม่อน | แชลมอน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン | ルイベ | 氷頭, ko: 연어 | 사케동 | 살몬 | 살모네 }
 
 smoked salmon:
   is: salmon
@@ -92,7 +92,7 @@ mackerel:
   usda: 175120
   per100g: { kcal: 262, protein: 23.9, carb: 0, fat: 17.8, fibre: 0, sugar: 0, sodium: 83 }
   serving: 130
-  names: { en: saba | bangda | ayala | ayila | godeungeo | godeungo, es: caballa | verdel | macarela, fr: maquereau | lisette, it: sgombro, de: makrele | makrelen | steckerlfisch, pt: cavala, nl: makreel, sv: makrill, pl: makrela, cs: makrela, ru: скумбрия | макрель, uk: скумбрія, bg: скумрия, el: σκουμπρί | κολιός, tr: uskumru | kolyoz | çiroz, ar: ماكريل | إسقمري, he: מקרל | סקומבריה, hi: बांगड़ा | मैकेरल, th: ปลาทู | ปลาซาบะ | ซาบะ, vi: cá saba | cá bạc má | saba | cá sapa, id: kembung | makarel | peda | ikan peda | ikan salem | gembung | ikan gembung | cue | cuwe, ms: kembung, zh: 鲭鱼 | 青花鱼 | 鲐鱼 | 鲭, ja: 鯖 | さば | サバ | 縞ほっけ | とろさば | 塩さば, ko: 고등어 | 자반고등어 | 간고등어 | 고갈비 | 자반 }
+  names: { en: saba | bangda | ayala | ayila | godeungeo | godeungo | hokke, es: caballa | verdel | macarela, fr: maquereau | lisette, it: sgombro, de: makrele | makrelen | steckerlfisch, pt: cavala, nl: makreel, sv: makrill, pl: makrela, cs: makrela, ru: скумбрия | макрель, uk: скумбрія, bg: скумрия, el: σκουμπρί | κολιός, tr: uskumru | kolyoz | çiroz, ar: ماكريل | إسقمري, he: מקרל | סקומבריה, hi: बांगड़ा | मैकेरल, th: ปลาทู | ปลาซาบะ | ซาบะ | ฮอกเกะ | ชิมะฮอกเกะ | ปลาฮอกเกะ, vi: cá saba | cá bạc má | saba | cá sapa, id: kembung | makarel | peda | ikan peda | ikan salem | gembung | ikan gembung | cue | cuwe, ms: kembung, zh: 鲭鱼 | 青花鱼 | 鲐鱼 | 鲭, ja: 鯖 | さば | サバ | 縞ほっけ | とろさば | 塩さば | 光り物 | ひかりもの, ko: 고등어 | 자반고등어 | 간고등어 | 고갈비 | 자반 }
 
 horse mackerel:
   is: fish
@@ -105,7 +105,7 @@ spanish mackerel:
   is: fish
   usda: 173674
   per100g: { kcal: 158, protein: 23.6, carb: 0, fat: 6.3, fibre: 0, sugar: 0, sodium: 66 }
-  names: { en: king mackerel | sawara | surmai | seer fish | vanjaram | tanigue | tanigui | neymeen, es: sierra | carite, ar: كنعد, hi: सुरमई, th: ปลาอินทรี | ปลาอินทรีย์, vi: cá thu, id: tenggiri, ms: tenggiri, zh: 鲅鱼 | 马鲛鱼 | 土魠, ja: 鰆 | さわら | サワラ, ko: 삼치 }
+  names: { en: king mackerel | sawara | surmai | seer fish | vanjaram | tanigue | tanigui | neymeen, es: sierra | carite, ar: كنعد, hi: सुरमई, th: ปลาอินทรี | ปลาอินทรีย์ | อินทรี, vi: cá thu, id: tenggiri, ms: tenggiri, zh: 鲅鱼 | 马鲛鱼 | 土魠, ja: 鰆 | さわら | サワラ, ko: 삼치 }
 
 sardine:
   is: fish
@@ -127,7 +127,7 @@ dried anchovy:
   usda: 167654
   nearest: true
   per100g: { kcal: 386, protein: 56.2, carb: 0, fat: 17.9, fibre: 0, sugar: 0, sodium: 420 }
-  names: { en: ikan bilis | niboshi | myeolchi | dilis | iriko, id: teri | ikan teri | teri medan | teri nasi | jengki | teri jengki, ms: ikan bilis | bilis | ikan bilis goreng | pusu, zh: 小鱼干 | 江鱼仔 | 丁香鱼 | 丁香小鱼 | 炒丁香, ja: 煮干し | 煮干 | いりこ | にぼし | 田作り | ごまめ, ko: 멸치 | 잔멸치 | 지리멸 | 지리멸치 | 세멸 | 중멸치 | 볶음멸치 | 실치, nl: trie | teri }
+  names: { en: ikan bilis | niboshi | myeolchi | dilis | iriko, id: teri | ikan teri | teri medan | teri nasi | jengki | teri jengki, ms: ikan bilis | bilis | ikan bilis goreng | pusu, zh: 小鱼干 | 江鱼仔 | 丁香鱼 | 丁香小鱼 | 炒丁香, ja: 煮干し | 煮干 | いりこ | にぼし | 田作り | ごまめ, ko: 멸치 | 잔멸치 | 지리멸 | 지리멸치 | 세멸 | 중멸치 | 볶음멸치 | 실치, nl: trie | teri, th: ปลาจิ้งจ้าง }
 
 herring:
   is: fish
@@ -171,7 +171,7 @@ saury:
   nearest: true
   per100g: { kcal: 262, protein: 23.9, carb: 0, fat: 17.8, fibre: 0, sugar: 0, sodium: 83 }
   serving: 110
-  names: { en: sanma | pacific saury | mackerel pike | garfish | needlefish | sayori, de: hornhecht, ru: сайра | сарган, bg: зарган, el: ζαργάνα, tr: zargana, zh: 秋刀鱼, ja: さんま | サンマ | 秋刀魚 | さより, ko: 꽁치 | 학꽁치, vi: cá thu đao | cá sanma }
+  names: { en: sanma | pacific saury | mackerel pike | garfish | needlefish | sayori, de: hornhecht, ru: сайра | сарган, bg: зарган, el: ζαργάνα, tr: zargana, zh: 秋刀鱼, ja: さんま | サンマ | 秋刀魚 | さより, ko: 꽁치 | 학꽁치, vi: cá thu đao | cá sanma, th: ซันมะ | ปลาซันมะ }
 
 cod:
   is: white fish
@@ -192,7 +192,7 @@ black cod:
   is: fish
   usda: 174240
   per100g: { kcal: 250, protein: 17.2, carb: 0, fat: 19.6, fibre: 0, sugar: 0, sodium: 72 }
-  names: { en: sablefish | gindara | sable, fr: morue noire | morue charbonnière, ru: чёрная треска, zh: 银鳕鱼, ja: 銀だら | 銀鱈 | ギンダラ, ko: 은대구, he: בלאק קוד }
+  names: { en: sablefish | gindara | sable, fr: morue noire | morue charbonnière, ru: чёрная треска, zh: 银鳕鱼, ja: 銀だら | 銀鱈 | ギンダラ, ko: 은대구, he: בלאק קוד, th: กินดาระ | ปลากินดาระ }
 
 haddock:
   is: white fish
@@ -279,7 +279,7 @@ flounder:
   is: white fish
   usda: 174197
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
-  names: { en: fluke | flatfish | hirame | engawa | karei, es: platija europea, fr: flet, it: passera di mare | passera, de: flunder | kliesche, pt: solha-das-pedras, nl: botfilet, sv: flundra | sandskädda, pl: flądra, cs: platýs bradavičnatý, ru: камбала, uk: камбала, bg: писия, el: χωματίδα, tr: pisi balığı, ar: سمك مفلطح, he: פלאונדר, hi: फ्लाउंडर, th: ปลาตาเดียว | เอ็นกาวะ | เอนกาวะ, vi: cá bơn, id: ikan sebelah, ms: ikan sebelah, zh: 比目鱼 | 鲽鱼 | 偏口鱼, ja: ひらめ | ヒラメ | 平目 | かれい | カレイ | 鰈 | えんがわ | エンガワ, ko: 광어 | 가자미 | 넙치 | 도다리 | 가재미 | 참가자미 }
+  names: { en: fluke | flatfish | hirame | engawa | karei, es: platija europea, fr: flet, it: passera di mare | passera, de: flunder | kliesche, pt: solha-das-pedras, nl: botfilet, sv: flundra | sandskädda, pl: flądra, cs: platýs bradavičnatý, ru: камбала, uk: камбала, bg: писия, el: χωματίδα, tr: pisi balığı, ar: سمك مفلطح, he: פלאונדר, hi: फ्लाउंडर, th: ปลาตาเดียว | เอ็นกาวะ | เอนกาวะ | เอ็นงาวะ | เอนงาวะ, vi: cá bơn, id: ikan sebelah, ms: ikan sebelah, zh: 比目鱼 | 鲽鱼 | 偏口鱼, ja: ひらめ | ヒラメ | 平目 | かれい | カレイ | 鰈 | えんがわ | エンガワ, ko: 광어 | 가자미 | 넙치 | 도다리 | 가재미 | 참가자미 }
 
 turbot:
   is: white fish
@@ -309,7 +309,7 @@ sea bream:
   usda: 174241
   per100g: { kcal: 135, protein: 24.2, carb: 0, fat: 3.5, fibre: 0, sugar: 0, sodium: 54 }
   serving: 170
-  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón | orada, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse | tsipoura | tsipura, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit | trança, ar: دنيس | شعري | سبيطي, he: דניס | פרידה | צ'יפורה | ג'רבידה | מרמיר | סרגוס | דוראד, hi: सी ब्रीम, th: ปลามาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛, ko: 도미 | 참돔 | 돔 }
+  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón | orada, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse | tsipoura | tsipura, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit | trança, ar: دنيس | شعري | سبيطي, he: דניס | פרידה | צ'יפורה | ג'רבידה | מרמיר | סרגוס | דוראד, hi: सी ब्रीम, th: ปลามาได | มาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛 | たいの, ko: 도미 | 참돔 | 돔 }
 
 snapper:
   is: white fish
@@ -323,7 +323,7 @@ grouper:
   usda: 171963
   per100g: { kcal: 118, protein: 24.8, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 53 }
   serving: 170
-  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou | thiof, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα, tr: lagos | orfoz | lahos, ar: هامور | وقار | ناجل | لقز, he: לוקוס | דקר, hi: ग्रूपर, th: ปลาเก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
+  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou | thiof, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα, tr: lagos | orfoz | lahos, ar: هامور | وقار | ناجل | لقز, he: לוקוס | דקר, hi: ग्रूपर, th: ปลาเก๋า | เก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
 
 tilefish:
   is: white fish
@@ -337,7 +337,7 @@ barramundi:
   nearest: true
   per100g: { kcal: 124, protein: 23.6, carb: 0, fat: 2.6, fibre: 0, sugar: 0, sodium: 87 }
   serving: 170
-  names: { en: bhetki | asian sea bass | siakap | grilled barra | battered barra | crumbed barra, ru: баррамунди, he: ברמונדי, hi: भेटकी, th: ปลากะพงขาว, vi: cá chẽm, id: kakap putih, ms: siakap, zh: 金目鲈 | 盲曹 }
+  names: { en: bhetki | asian sea bass | siakap | grilled barra | battered barra | crumbed barra | pla kapong | pla krapong | pla kaphong, ru: баррамунди, he: ברמונדי, hi: भेटकी, th: ปลากะพงขาว, vi: cá chẽm, id: kakap putih, ms: siakap, zh: 金目鲈 | 盲曹 }
 
 mahi mahi:
   is: fish
@@ -414,7 +414,7 @@ pomfret:
   usda: 173683
   nearest: true
   per100g: { kcal: 211, protein: 23.7, carb: 0, fat: 12.1, fibre: 0, sugar: 0, sodium: 76 }
-  names: { en: pompano | paplet | monchong, es: palometa | pámpano | reineta | japuta | cojinova | castañeta | cojinoba, ar: زبيدي, hi: पॉम्फ्रेट | पापलेट, th: ปลาจะละเม็ด, vi: cá chim, id: bawal, ms: bawal, zh: 鲳鱼 | 鲳 | 平鱼 | 仓鱼 | 昌鱼, ja: マナガツオ, ko: 병어 }
+  names: { en: pompano | paplet | monchong, es: palometa | pámpano | reineta | japuta | cojinova | castañeta | cojinoba, ar: زبيدي, hi: पॉम्फ्रेट | पापलेट, th: ปลาจะละเม็ด | จาระเม็ด | จะละเม็ด | ปลาจาระเม็ด, vi: cá chim, id: bawal, ms: bawal, zh: 鲳鱼 | 鲳 | 平鱼 | 仓鱼 | 昌鱼, ja: マナガツオ, ko: 병어 }
 
 croaker:
   is: fish
@@ -429,7 +429,7 @@ hairtail:
   nearest: true
   per100g: { kcal: 158, protein: 23.6, carb: 0, fat: 6.3, fibre: 0, sugar: 0, sodium: 66 }
   tags: [scaleless]
-  names: { en: beltfish | ribbonfish | cutlassfish | scabbardfish | scabbard fish, it: pesce sciabola | spatola | pesce spatola | pesce bandiera, pt: peixe-espada | espada | espada preto, id: layur, zh: 带鱼 | 白带鱼 | 刀鱼 | 牙带, ja: 太刀魚 | タチウオ, ko: 갈치, vi: cá hố, fr: sabre }
+  names: { en: beltfish | ribbonfish | cutlassfish | scabbardfish | scabbard fish, it: pesce sciabola | spatola | pesce spatola | pesce bandiera, pt: peixe-espada | espada | espada preto, id: layur, zh: 带鱼 | 白带鱼 | 刀鱼 | 牙带, ja: 太刀魚 | タチウオ, ko: 갈치, vi: cá hố, fr: sabre, th: ปลาดาบ | ปลาดาบเงิน }
 
 milkfish:
   is: fish
@@ -469,7 +469,7 @@ catfish:
   usda: 175166
   per100g: { kcal: 144, protein: 18.4, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 119 }
   tags: [scaleless]
-  names: { en: cat fish | wels, es: bagre | pez gato | surubí, fr: poisson-chat | silure, it: pesce gatto, de: wels | waller, pt: bagre | surubim, nl: meerval, sv: malfisk | clarias, pl: sum | suma, cs: sumec | sumeček | sumce, ru: сом | сома, uk: сом | сома, bg: сом, el: γατόψαρο, tr: yayın balığı, ar: قرموط | سلور, he: שפמנון, hi: कैटफ़िश | मांगुर, th: ปลาดุก | ปลาคัง, vi: cá trê | cá lăng, id: lele | manyung | sembilang | lais, ms: keli | ikan keli, zh: 鲶鱼 | 鲇鱼 | 江团 | 黄辣丁 | 鮰鱼 | 鲶 | 嘎鱼 | 嘎牙子, ja: なまず | ナマズ, ko: 메기, zh-Hant: 鯰魚 }
+  names: { en: cat fish | wels | pla duk | pla dook, es: bagre | pez gato | surubí, fr: poisson-chat | silure, it: pesce gatto, de: wels | waller, pt: bagre | surubim, nl: meerval, sv: malfisk | clarias, pl: sum | suma, cs: sumec | sumeček | sumce, ru: сом | сома, uk: сом | сома, bg: сом, el: γατόψαρο, tr: yayın balığı, ar: قرموط | سلور, he: שפמנון, hi: कैटफ़िश | मांगुर, th: ปลาดุก | ปลาคัง | ดุก | คัง | ปลากดคัง, vi: cá trê | cá lăng, id: lele | manyung | sembilang | lais, ms: keli | ikan keli, zh: 鲶鱼 | 鲇鱼 | 江团 | 黄辣丁 | 鮰鱼 | 鲶 | 嘎鱼 | 嘎牙子, ja: なまず | ナマズ, ko: 메기, zh-Hant: 鯰魚 }
 
 basa:
   is: catfish
@@ -483,14 +483,14 @@ carp:
   usda: 174185
   per100g: { kcal: 162, protein: 22.9, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 63 }
   serving: 180
-  names: { en: grass carp | crucian carp | rohu | katla | tench, es: carpa, fr: carpe, it: carpa, de: karpfen | schleie, pt: carpa, nl: karper, sv: karp, pl: karp | karpia | karaś, cs: kapr | kapří, ru: карп | карась | сазан | толстолобик, uk: короп | карась | товстолоб, bg: шаран | толстолоб | каракуда, el: κυπρίνος | γριβάδι, tr: sazan, ar: شبوط | مبروك سمك, he: קרפיון, hi: रोहू | कतला, th: ปลาไน | ปลาตะเพียน, vi: cá chép | cá trắm, id: ikan mas, ms: ikan kap, zh: 鲤鱼 | 草鱼 | 鲫鱼 | 鲩鱼 | 鲢鱼 | 鳙鱼 | 鲮鱼 | 武昌鱼 | 鲫 | 鲤 | 鲢 | 鲩 | 划水 | 岩鲤, ja: 鯉 | フナ | 鮒, ko: 잉어 | 붕어 | 향어 }
+  names: { en: grass carp | crucian carp | rohu | katla | tench, es: carpa, fr: carpe, it: carpa, de: karpfen | schleie, pt: carpa, nl: karper, sv: karp, pl: karp | karpia | karaś, cs: kapr | kapří, ru: карп | карась | сазан | толстолобик, uk: короп | карась | товстолоб, bg: шаран | толстолоб | каракуда, el: κυπρίνος | γριβάδι, tr: sazan, ar: شبوط | مبروك سمك, he: קרפיון, hi: रोहू | कतला, th: ปลาไน | ปลาตะเพียน, vi: cá chép | cá trắm, id: ikan mas, ms: ikan kap, zh: 鲤鱼 | 草鱼 | 鲫鱼 | 鲩鱼 | 鲢鱼 | 鳙鱼 | 鲮鱼 | 武昌鱼 | 鲫 | 鲤 | 鲢 | 鲩 | 划水 | 岩鲤 | 花莲鱼, ja: 鯉 | フナ | 鮒, ko: 잉어 | 붕어 | 향어 }
 
 freshwater fish:
   is: fish
   usda: 174185
   nearest: true
   per100g: { kcal: 162, protein: 22.9, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 63 }
-  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río | bocachico | cachama | gamitana | boquichico | tararira | pejelagarto, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará | cachara | piapara | piraputanga | pirarara | tambacu | piramutaba | piaba | piabinha | dourado assado | dourado grelhado | filé de dourado | posta de dourado, pl: lin | płoć | miętus, cs: amur | lín | mník | tolstolobik, ru: плотва | речная рыба | чир | пелядь | линь | язь | жерех, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼 | 笋壳, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ | どぜう, bg: бял амур | амур | платика, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리, uk: минь | лин | тарань | плітка, fr: lavaret | corégone | gardon | goujon | tanche | ablette }
+  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río | bocachico | cachama | gamitana | boquichico | tararira | pejelagarto, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará | cachara | piapara | piraputanga | pirarara | tambacu | piramutaba | piaba | piabinha | dourado assado | dourado grelhado | filé de dourado | posta de dourado, pl: lin | płoć | miętus, cs: amur | lín | mník | tolstolobik, ru: плотва | речная рыба | чир | пелядь | линь | язь | жерех, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว | ปลากระทิง | ปลาแขยง | ปลากะโห้ | ปลาซ่ง | ปลาซงฮื้อ | ปลาค้าว | ปลานวลจันทร์ | ปลาสร้อย | ปลาหลด, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày | kèo | nhệch | cá nhệch, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼 | 笋壳, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ | どぜう, bg: бял амур | амур | платика, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리, uk: минь | лин | тарань | плітка, fr: lavaret | corégone | gardon | goujon | tanche | ablette }
 
 perch:
   is: fish
@@ -516,7 +516,7 @@ snakehead:
   usda: 173679
   nearest: true
   per100g: { kcal: 117, protein: 24.9, carb: 0, fat: 1.2, fibre: 0, sugar: 0, sodium: 79 }
-  names: { en: snakehead fish | murrel | mudfish | gourami, th: ปลาช่อน | ปลาสลิด | สลิด, vi: cá lóc | cá quả | cá tai tượng | lóc | cá chuối, id: gabus | gurame | gurami, ms: haruan, zh: 黑鱼 | 生鱼 | 乌鱼 | 乌鳢, ko: 가물치 }
+  names: { en: snakehead fish | murrel | mudfish | gourami, th: ปลาช่อน | ปลาสลิด | สลิด | ช่อน, vi: cá lóc | cá quả | cá tai tượng | lóc | cá chuối, id: gabus | gurame | gurami, ms: haruan, zh: 黑鱼 | 生鱼 | 乌鱼 | 乌鳢, ko: 가물치 }
 
 sweetfish:
   is: fish
@@ -554,7 +554,7 @@ conger eel:
   usda: 174194
   nearest: true
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
-  names: { en: conger | anago | sea eel | hamo, es: congrio, fr: congre, it: grongo, pt: congro | safio, zh: 星鳗 | 海鳗, ja: 穴子 | あなご | アナゴ | 鱧 | ハモ | はも | 煮穴子, ko: 붕장어 | 아나고, de: meeraal, nl: kongeraal }
+  names: { en: conger | anago | sea eel | hamo, es: congrio, fr: congre, it: grongo, pt: congro | safio, zh: 星鳗 | 海鳗, ja: 穴子 | あなご | アナゴ | 鱧 | ハモ | はも | 煮穴子, ko: 붕장어 | 아나고, de: meeraal, nl: kongeraal, th: อานาโกะ }
 
 skate:
   is: fish
@@ -563,7 +563,7 @@ skate:
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   tags: [scaleless]
   serving: 170
-  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie | aile de raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица | ватос, el: σαλάχι | βάτος, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 | 간재미, ja: ガンギエイ | かすべ }
+  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie | aile de raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица | ватос, el: σαλάχι | βάτος, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối | đuối | khô đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 | 간재미 | 홍어애, ja: ガンギエイ | かすべ }
 
 shark:
   is: fish
@@ -586,7 +586,7 @@ dried fish:
   usda: 174190
   per100g: { kcal: 290, protein: 62.8, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 7027 }
   serving: 30
-  names: { en: salted fish | salt fish | bombay duck | bombil | tuyo | daing, es: pescado seco | salazones | salazón, fr: poisson séché, it: pesce essiccato, de: trockenfisch, pt: peixe seco, nl: gedroogde vis, sv: torkad fisk, pl: suszona ryba, cs: sušená ryba, ru: вобла | вяленая рыба, uk: тараня, bg: чироз, el: τσίρος | γούνες | γούνα, tr: kurutulmuş balık, ar: سمك مجفف, he: דג מיובש, hi: बोंबिल, th: ปลาเค็ม | ปลาแห้ง | ทาโร่, vi: cá khô | khô cá | cá mặn | khô cá đuối | khô cá sặc | khô sặc, id: ikan asin | jambal | jambal roti | gabus asin | klotok, ms: ikan masin | ikan kering | talang masin | ikan talang | gelama masin | kiam hu, zh: 咸鱼 | 鱼干 | 鲞, ja: 干物 | みりん干し | 丸干し | たたみいわし | めざし | くさや, ko: 쥐포 | 어포 | 대구포 | 아귀포 }
+  names: { en: salted fish | salt fish | bombay duck | bombil | tuyo | daing, es: pescado seco | salazones | salazón, fr: poisson séché, it: pesce essiccato, de: trockenfisch, pt: peixe seco, nl: gedroogde vis, sv: torkad fisk, pl: suszona ryba, cs: sušená ryba, ru: вобла | вяленая рыба, uk: тараня, bg: чироз, el: τσίρος | γούνες | γούνα, tr: kurutulmuş balık, ar: سمك مجفف, he: דג מיובש, hi: बोंबिल, th: ปลาเค็ม | ปลาแห้ง | ทาโร่, vi: cá khô | khô cá | cá mặn | khô cá đuối | khô cá sặc | khô sặc | chỉ vàng, id: ikan asin | jambal | jambal roti | gabus asin | klotok, ms: ikan masin | ikan kering | talang masin | ikan talang | gelama masin | kiam hu, zh: 咸鱼 | 鱼干 | 鲞, ja: 干物 | みりん干し | 丸干し | たたみいわし | めざし | くさや, ko: 쥐포 | 어포 | 대구포 | 아귀포 | 짝태 }
 
 smoked fish:
   is: fish
@@ -626,7 +626,7 @@ tobiko:
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   sometimes: [soy, gluten]
   serving: 10
-  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו | מסאגו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes, bg: тобико, ar: توبيكو }
+  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו | מסאגו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes, bg: тобико, ar: توبيكو, th: โทบิโกะ }
 
 cod roe:
   is: fish roe
@@ -634,7 +634,7 @@ cod roe:
   nearest: true
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   serving: 25
-  names: { en: mentaiko | tarako | pollock roe, fr: œufs de cabillaud, sv: torskrom, ru: икра трески | икра минтая, bg: тарама, th: เมนไทโกะ, zh: 明太子, ja: 明太子 | めんたいこ | 明太 | たらこ | タラコ | めんたい, ko: 명란 | 명란젓 | 알곤이 | 백명란, vi: trứng cá tuyết, es: huevas de bacalao }
+  names: { en: mentaiko | tarako | pollock roe, fr: œufs de cabillaud, sv: torskrom, ru: икра трески | икра минтая, bg: тарама, th: เมนไทโกะ | เมนไต, zh: 明太子, ja: 明太子 | めんたいこ | 明太 | たらこ | タラコ | めんたい, ko: 명란 | 명란젓 | 알곤이 | 백명란, vi: trứng cá tuyết, es: huevas de bacalao }
 
 caviar:
   is: fish roe
@@ -670,7 +670,7 @@ fish ball:
   sometimes: [egg, gluten, soy, shellfish]
   tags: [processed]
   serving: 90
-  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น, vi: cá viên | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan | lokcing | lokcin | lokching, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼饼 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 鱼籽福袋 | 鱼子包 | 片头, ja: つみれ | すり身, ko: 피쉬볼 }
+  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น | ฮื่อก้วย | ฮื่อก๊วย | หื่อก้วย | ลูกชิ้นรักบี้ | ลูกชิ้นกราย, vi: cá viên | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan | lokcing | lokcin | lokching, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼饼 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 鱼籽福袋 | 鱼子包 | 片头, ja: つみれ | すり身, ko: 피쉬볼 }
 
 kamaboko:
   is: fish

@@ -126,7 +126,7 @@ umeboshi:
   per100g: { kcal: 145, protein: 1, carb: 3.8, fat: 15.3, fibre: 3.3, sugar: 0.5, sodium: 1556 }
   role: topping
   serving: 10
-  names: { en: ume | pickled plum | salted plum | sour plum | li hing | li hing mui | umeshiso | ume shiso | umekyu, th: บ๊วย, vi: xí muội, ms: asam boi, zh: 话梅 | 酸梅 | 乌梅, ja: 梅 | 梅干し | 梅肉 | うめ | 南高梅 }
+  names: { en: ume | pickled plum | salted plum | sour plum | li hing | li hing mui | umeshiso | ume shiso | umekyu, th: บ๊วย | เกี้ยมบ๊วย, vi: xí muội, ms: asam boi, zh: 话梅 | 酸梅 | 乌梅, ja: 梅 | 梅干し | 梅肉 | うめ | 南高梅 }
 
 cherry:
   is: fruit
@@ -167,7 +167,7 @@ raisin:
   tags: [fodmap]
   role: topping
   serving: 18
-  names: { en: sultana | currant | golden raisin | kishmish, es: pasas | uvas pasas, fr: raisins secs, it: uvetta | uva passa | uva sultanina, de: rosine | rosinen | sultaninen, pt: passas | uva-passa, nl: rozijn | rozijnen | krenten | boerenjongens, sv: russin | romrussin, pl: rodzynki, cs: rozinky, ru: изюм, uk: родзинки | кишмиш, bg: стафиди, el: σταφίδες | σουλτανίνα, tr: kuru üzüm | kuş üzümü, ar: زبيب, he: צימוקים, hi: किशमिश, th: ลูกเกด, vi: nho khô, id: kismis, ms: kismis, zh: 葡萄干 | 提子干, ja: レーズン | 干しぶどう, ko: 건포도 }
+  names: { en: sultana | currant | golden raisin | kishmish, es: pasas | uvas pasas, fr: raisins secs, it: uvetta | uva passa | uva sultanina, de: rosine | rosinen | sultaninen, pt: passas | uva-passa, nl: rozijn | rozijnen | krenten | boerenjongens, sv: russin | romrussin, pl: rodzynki, cs: rozinky, ru: изюм, uk: родзинки | кишмиш, bg: стафиди, el: σταφίδες | σουλτανίνα, tr: kuru üzüm | kuş üzümü, ar: زبيب, he: צימוקים, hi: किशमिश, th: ลูกเกด | เรซิ่น, vi: nho khô, id: kismis, ms: kismis, zh: 葡萄干 | 提子干, ja: レーズン | 干しぶどう, ko: 건포도 }
 
 strawberry:
   is: berry
@@ -269,7 +269,7 @@ mulberry:
   usda: 169913
   per100g: { kcal: 43, protein: 1.4, carb: 9.8, fat: 0.4, fibre: 1.7, sugar: 8.1, sodium: 10 }
   serving: 40
-  names: { it: gelsi, tr: dut | karadut, vi: dâu tằm, zh: 桑葚 | 桑椹, ko: 오디, ru: шелковица, he: תות עץ }
+  names: { it: gelsi, tr: dut | karadut, vi: dâu tằm, zh: 桑葚 | 桑椹, ko: 오디, ru: шелковица, he: תות עץ, th: มัลเบอร์รี่ | มัลเบอรี่ | ลูกหม่อน }
 
 cloudberry:
   is: berry
@@ -367,7 +367,7 @@ orange:
   usda: 169097
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 70
-  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים | תפוז דם | אורנג', hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
+  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים | תפוז דם | אורנג', hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม | ส้มเช้ง | ส้มซ่า, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
 
 orange zest:
   is: orange
@@ -382,7 +382,7 @@ mandarin:
   usda: 169105
   per100g: { kcal: 53, protein: 0.8, carb: 13.3, fat: 0.3, fibre: 1.8, sugar: 10.6, sodium: 2 }
   serving: 60
-  names: { en: mandarin orange | tangerine | clementine | satsuma | mikan | easy peeler, es: mandarina, fr: mandarine | clémentine, it: mandarino, de: mandarine | mandarinen, pt: tangerina | mexerica | mexirica | bergamota, nl: mandarijn, sv: mandarin | clementin, pl: mandarynka, cs: mandarinka, ru: мандарин, uk: мандарин, bg: мандарина, el: μανταρίνι, tr: mandalina, ar: يوسفي, he: קלמנטינה | מנדרינה, hi: किन्नू, th: ส้มเขียวหวาน, vi: quýt, id: jeruk keprok, ms: limau mandarin, zh: 橘子 | 桔子 | 蜜橘 | 桔 | 橘 | 甘橘 | 柑, ja: みかん | ミカン | 蜜柑, ko: 귤 | 감귤 | 한라봉 | 천혜향 | 밀감 | 레드향 | 황금향 | 청귤 | 조각귤 | 만다린 }
+  names: { en: mandarin orange | tangerine | clementine | satsuma | mikan | easy peeler, es: mandarina, fr: mandarine | clémentine, it: mandarino, de: mandarine | mandarinen, pt: tangerina | mexerica | mexirica | bergamota, nl: mandarijn, sv: mandarin | clementin, pl: mandarynka, cs: mandarinka, ru: мандарин, uk: мандарин, bg: мандарина, el: μανταρίνι, tr: mandalina, ar: يوسفي, he: קלמנטינה | מנדרינה, hi: किन्नू, th: ส้มเขียวหวาน | แมนดาริน, vi: quýt, id: jeruk keprok, ms: limau mandarin, zh: 橘子 | 桔子 | 蜜橘 | 桔 | 橘 | 甘橘 | 柑, ja: みかん | ミカン | 蜜柑, ko: 귤 | 감귤 | 한라봉 | 천혜향 | 밀감 | 레드향 | 황금향 | 청귤 | 조각귤 | 만다린 }
 
 grapefruit:
   is: citrus
@@ -405,7 +405,7 @@ yuzu:
   per100g: { kcal: 22, protein: 0.4, carb: 6.9, fat: 0.2, fibre: 0.3, sugar: 2.5, sodium: 1 }
   role: seasoning
   serving: 8
-  names: { en: yuja | sudachi | kabosu, ru: юдзу, he: יוזו, th: ยูซุ, ja: ゆず | 柚子 | ユズ | すだち | かぼす | シークワーサー, ko: 유자 }
+  names: { en: yuja | sudachi | kabosu, ru: юдзу, he: יוזו, th: ยูซุ | ยูซึ, ja: ゆず | 柚子 | ユズ | すだち | かぼす | シークワーサー, ko: 유자 }
 
 calamansi:
   is: citrus
@@ -414,14 +414,14 @@ calamansi:
   per100g: { kcal: 25, protein: 0.4, carb: 8.4, fat: 0.1, fibre: 0.4, sugar: 1.7, sodium: 2 }
   role: seasoning
   serving: 12
-  names: { en: kalamansi | calamondin, vi: tắc | quất, ms: limau kasturi, zh: 青桔, ko: 깔라만시 }
+  names: { en: kalamansi | calamondin, vi: tắc | quất, ms: limau kasturi, zh: 青桔, ko: 깔라만시, ja: シークアーサー | シークヮーサー }
 
 kumquat:
   is: citrus
   usda: 168154
   per100g: { kcal: 71, protein: 1.9, carb: 15.9, fat: 0.9, fibre: 6.5, sugar: 9.4, sodium: 10 }
   serving: 25
-  names: { en: cumquat, ru: кумкват, zh: 金桔 | 金橘, ja: 金柑, he: קומקוואט | תפוז סיני }
+  names: { en: cumquat, ru: кумкват, zh: 金桔 | 金橘, ja: 金柑, he: קומקוואט | תפוז סיני, th: ส้มจี๊ด }
 
 banana:
   is: fruit
@@ -443,14 +443,14 @@ green mango:
   usda: 169910
   nearest: true
   per100g: { kcal: 60, protein: 0.8, carb: 15, fat: 0.4, fibre: 1.6, sugar: 13.7, sodium: 1 }
-  names: { en: raw mango | unripe mango | kairi, es: mango biche, hi: कच्चा आम | कैरी, th: มะม่วงดิบ, vi: xoài xanh, id: mangga muda | pencit }
+  names: { en: raw mango | unripe mango | kairi, es: mango biche, hi: कच्चा आम | कैरी, th: มะม่วงดิบ | มะม่วงมัน | มะม่วงเบา, vi: xoài xanh, id: mangga muda | pencit }
 
 pineapple:
   is: fruit
   usda: 169124
   per100g: { kcal: 50, protein: 0.5, carb: 13.1, fat: 0.1, fibre: 1.4, sugar: 9.9, sodium: 1 }
   serving: 60
-  names: { en: ananas | piña, es: piña | ananá, fr: ananas, it: ananas, de: ananas, pt: abacaxi | ananás, nl: ananas, sv: ananas, pl: ananas, cs: ananas, ru: ананас | ананасовый, uk: ананас, bg: ананас | хавай | хавайски, el: ανανάς, tr: ananas, ar: أناناس, he: אננס, hi: अनानास | पाइनएप्पल | पाइनेपल, th: สับปะรด | สัปปะรด, vi: dứa | khóm | trái thơm | thơm, id: nanas, ms: nanas | nenas, zh: 菠萝 | 凤梨 | 黄梨 | 菠罗 | 波萝, ja: パイナップル | パイン, ko: 파인애플 | 파인 | 하와이안 }
+  names: { en: ananas | piña | sapparod | sapparot | saparod | supparod, es: piña | ananá, fr: ananas, it: ananas, de: ananas, pt: abacaxi | ananás, nl: ananas, sv: ananas, pl: ananas, cs: ananas, ru: ананас | ананасовый, uk: ананас, bg: ананас | хавай | хавайски, el: ανανάς, tr: ananas, ar: أناناس, he: אננס, hi: अनानास | पाइनएप्पल | पाइनेपल, th: สับปะรด | สัปปะรด, vi: dứa | khóm | trái thơm | thơm, id: nanas, ms: nanas | nenas, zh: 菠萝 | 凤梨 | 黄梨 | 菠罗 | 波萝, ja: パイナップル | パイン, ko: 파인애플 | 파인 | 하와이안 }
 
 papaya:
   is: fruit
@@ -509,7 +509,7 @@ date:
   per100g: { kcal: 277, protein: 1.8, carb: 75, fat: 0.2, fibre: 6.7, sugar: 66.5, sodium: 1 }
   tags: [fodmap]
   serving: 30
-  names: { en: medjool | medjool date | khajur | date paste, es: dátil | dátiles, fr: datte, it: dattero | datteri, de: dattel | datteln, pt: tâmara, nl: dadel | medjouldadel, sv: dadel | dadlar, pl: daktyl | daktyle, cs: datle, ru: финик | финики, uk: фінік, bg: фурма | фурми, el: χουρμάς, tr: hurma, ar: تمر | رطب | بلح, he: תמר | תמרים | מג'הול, hi: खजूर, th: อินทผลัม, vi: chà là, id: kurma, ms: kurma | buah kurma, zh: 椰枣, ja: デーツ, ko: 대추야자 }
+  names: { en: medjool | medjool date | khajur | date paste, es: dátil | dátiles, fr: datte, it: dattero | datteri, de: dattel | datteln, pt: tâmara, nl: dadel | medjouldadel, sv: dadel | dadlar, pl: daktyl | daktyle, cs: datle, ru: финик | финики, uk: фінік, bg: фурма | фурми, el: χουρμάς, tr: hurma, ar: تمر | رطب | بلح, he: תמר | תמרים | מג'הול, hi: खजूर, th: อินทผลัม | อินทผาลัม, vi: chà là, id: kurma, ms: kurma | buah kurma, zh: 椰枣, ja: デーツ, ko: 대추야자 }
 
 jujube:
   is: fruit

@@ -103,7 +103,7 @@ malt:
   per100g: { kcal: 361, protein: 10.3, carb: 78.3, fat: 1.8, fibre: 7.1, sugar: 0.8, sodium: 11 }
   role: seasoning
   serving: 10
-  names: { en: barley malt | malt extract | malted | malt syrup | malty, es: malta, fr: malt, it: malto, de: malz | gerstenmalz, pt: malte, nl: mout, sv: malt, pl: słód, cs: slad, ru: солод | солодовый, uk: солод, bg: малц, el: βύνη, tr: malt, ar: ملت, he: לתת, hi: माल्ट, th: มอลต์, vi: mạch nha, id: malt, ms: malt, zh: 麦芽, ja: 麦芽 | モルト, ko: 맥아 | 엿기름 }
+  names: { en: barley malt | malt extract | malted | malt syrup | malty, es: malta, fr: malt, it: malto, de: malz | gerstenmalz, pt: malte, nl: mout, sv: malt, pl: słód, cs: slad, ru: солод | солодовый, uk: солод, bg: малц, el: βύνη, tr: malt, ar: ملت, he: לתת, hi: माल्ट, th: มอลต์ | มอลท์, vi: mạch nha, id: malt, ms: malt, zh: 麦芽, ja: 麦芽 | モルト, ko: 맥아 | 엿기름 }
 
 rye:
   is: gluten
@@ -216,7 +216,7 @@ cracker:
   sometimes: [soy, dairy, sesame]
   tags: [refined, processed]
   serving: 25
-  names: { en: saltine | oyster cracker | water cracker | water biscuit | cream cracker | crispbread | oatcake | melba toast | taralli | ritz | ritz cracker | club cracker | triscuit | wheat thins | captain's wafers | carr's | ryvita | rye crisp | lavosh | crostini crackers | seeded cracker | pane carasau | carta di musica | saltines | soda cracker | hardtack | oat cakes, es: galletas saladas | regañás | picos de pan, fr: craquelin | biscotte, it: taralli | friselle | galletta | fresella, de: kräcker | knäckebrot | zwieback, pt: bolacha de água e sal | tostas, nl: beschuit | toastjes, sv: knäckebröd | knäcke | fröknäcke | hårdbröd | skorpa, pl: krakersy, cs: krekry | suchar, ru: крекер | хлебцы | галеты, uk: крекер, bg: крекери, el: κράκερ | παξιμάδι, tr: kraker | etimek | galeta | grisini, ar: كراكرز, he: קרקר | לחמית | מציות | פתית, hi: क्रैकर, th: แครกเกอร์, vi: bánh quy mặn, id: biskuit asin | gabin | malkist, ms: biskut kraker, zh: 苏打饼干, ja: クラッカー, ko: 크래커 }
+  names: { en: saltine | oyster cracker | water cracker | water biscuit | cream cracker | crispbread | oatcake | melba toast | taralli | ritz | ritz cracker | club cracker | triscuit | wheat thins | captain's wafers | carr's | ryvita | rye crisp | lavosh | crostini crackers | seeded cracker | pane carasau | carta di musica | saltines | soda cracker | hardtack | oat cakes, es: galletas saladas | regañás | picos de pan, fr: craquelin | biscotte, it: taralli | friselle | galletta | fresella, de: kräcker | knäckebrot | zwieback, pt: bolacha de água e sal | tostas, nl: beschuit | toastjes, sv: knäckebröd | knäcke | fröknäcke | hårdbröd | skorpa, pl: krakersy, cs: krekry | suchar, ru: крекер | хлебцы | галеты, uk: крекер, bg: крекери, el: κράκερ | παξιμάδι, tr: kraker | etimek | galeta | grisini, ar: كراكرز, he: קרקר | לחמית | מציות | פתית, hi: क्रैकर, th: แครกเกอร์, vi: bánh quy mặn, id: biskuit asin | gabin | malkist, ms: biskut kraker, zh: 苏打饼干, ja: クラッカー, ko: 크래커 | 스낵 }
 
 matzo:
   is: wheat
@@ -251,7 +251,7 @@ basmati rice:
   is: white rice
   usda: 168878
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
-  names: { en: basmati, de: basmatireis, ru: басмати, uk: басматі, bg: басмати, el: μπασμάτι, ar: بسمتي, he: בסמטי, hi: बासमती, ja: バスマティ, ko: 바스마티, nl: sona masoori | pilavrijst | pilaurijst }
+  names: { en: basmati, de: basmatireis, ru: басмати, uk: басматі, bg: басмати, el: μπασμάτι, ar: بسمتي, he: בסמטי, hi: बासमती, ja: バスマティ, ko: 바스마티, nl: sona masoori | pilavrijst | pilaurijst, th: บาสมาติ }
 
 jasmine rice:
   is: white rice
@@ -342,7 +342,7 @@ rice cake:
   per100g: { kcal: 279, protein: 2.5, carb: 53.6, fat: 6.5, fibre: 0.7, sugar: 31.1, sodium: 36 }
   tags: [refined]
   serving: 120
-  names: { en: tteok | dduk | garaetteok | korean rice cake, de: reiskuchen, id: lontong | ketupat | kupat | buras | burasa | tipat, ms: ketupat | nasi himpit | impit, zh: 年糕 | 粿 | 粑 | 饵块 | 粑粑 | 粄, ja: トック | 餅 | もち | お餅, ko: 떡 | 가래떡 | 떡사리 | 증편 | 기정떡 | 술떡 | 무지개떡 | 가래떡구이 | 오메기떡 | 수리취떡 | 망개떡 | 개떡 | 앙금떡 | 쌀떡 | 조랭이 | 조랭이떡 | 떡국떡 | 떡볶이떡 | 새알 | 새알심 | 구슬떡, vi: bánh gạo }
+  names: { en: tteok | dduk | garaetteok | korean rice cake, de: reiskuchen, id: lontong | ketupat | kupat | buras | burasa | tipat, ms: ketupat | nasi himpit | impit, zh: 年糕 | 粿 | 粑 | 饵块 | 粑粑 | 粄, ja: トック | 餅 | もち | お餅, ko: 떡 | 가래떡 | 떡사리 | 증편 | 기정떡 | 술떡 | 무지개떡 | 가래떡구이 | 오메기떡 | 수리취떡 | 망개떡 | 개떡 | 앙금떡 | 쌀떡 | 조랭이 | 조랭이떡 | 떡국떡 | 떡볶이떡 | 새알 | 새알심 | 구슬떡 | 조랑떡, vi: bánh gạo }
 
 rice cracker:
   is: rice
@@ -353,7 +353,7 @@ rice cracker:
   tags: [refined]
   role: topping
   serving: 20
-  names: { en: senbei | arare, zh: 米果 | 仙贝, ja: せんべい | 煎餅 | あられ | おかき | 米菓, ko: 쌀과자, vi: bánh đa nướng, th: ข้าวตัง | ข้าวแต๋น, he: אררה | פריכית }
+  names: { en: senbei | arare, zh: 米果 | 仙贝, ja: せんべい | 煎餅 | あられ | おかき | 米菓 | おこし, ko: 쌀과자, vi: bánh đa nướng, th: ข้าวตัง | ข้าวแต๋น, he: אררה | פריכית }
 
 cornmeal:
   is: corn
@@ -421,7 +421,7 @@ tapioca pearls:
   per100g: { kcal: 279, protein: 2.5, carb: 53.6, fat: 6.5, fibre: 0.7, sugar: 31.1, sodium: 36 }
   role: topping
   serving: 50
-  names: { en: tapioca | sago | sabudana | boba pearls, es: perlas de tapioca, fr: perles du japon | perles de tapioca, it: perle di tapioca, de: tapioka, pt: sagu, nl: tapiocaparels, sv: tapiokapärlor, pl: tapioka, cs: tapioka, ru: тапиока, uk: тапіока, bg: тапиока, el: ταπιόκα, tr: tapyoka, ar: تابيوكا, he: טפיוקה, hi: साबूदाना, th: ไข่มุก | สาคู | มุก, vi: trân châu | bột báng | hạt lựu | trân châu đen | trân châu trắng | chân châu | bột khoai | trân châu hoàng kim | trân châu sương mai | kim cương đen | hạt nổ | popping | hạt thủy tinh, id: sagu | mutiara | boba | bubble | sagu mutiara, ms: sagu, zh: 珍珠 | 波霸 | 西米 | 粉圆 | 波波 | 啵啵, ja: タピオカ, ko: 타피오카 }
+  names: { en: tapioca | sago | sabudana | boba pearls, es: perlas de tapioca, fr: perles du japon | perles de tapioca, it: perle di tapioca, de: tapioka, pt: sagu, nl: tapiocaparels, sv: tapiokapärlor, pl: tapioka, cs: tapioka, ru: тапиока, uk: тапіока, bg: тапиока, el: ταπιόκα, tr: tapyoka, ar: تابيوكا, he: טפיוקה, hi: साबूदाना, th: ไข่มุก | สาคู | มุก | โบบา | บับเบิ้ล, vi: trân châu | bột báng | hạt lựu | trân châu đen | trân châu trắng | chân châu | bột khoai | trân châu hoàng kim | trân châu sương mai | kim cương đen | hạt nổ | popping | hạt thủy tinh, id: sagu | mutiara | boba | bubble | sagu mutiara, ms: sagu, zh: 珍珠 | 波霸 | 西米 | 粉圆 | 波波 | 啵啵, ja: タピオカ, ko: 타피오카 }
 
 cassava flour:
   is: cassava
@@ -479,7 +479,7 @@ quinoa:
   tags: [grain]
   role: starch
   serving: 120
-  names: { en: red quinoa | kinoa, es: quinoa | quinua, fr: quinoa, it: quinoa, de: quinoa, pt: quinoa, nl: quinoa, sv: quinoa, pl: komosa ryżowa | quinoa, cs: quinoa, ru: киноа, uk: кіноа, bg: киноа, el: κινόα, tr: kinoa, ar: كينوا, he: קינואה | קינואה לבנה, hi: क्विनोआ, th: ควินัว, vi: diêm mạch, id: kinoa, ms: kuinoa, zh: 藜麦, ja: キヌア, ko: 퀴노아 }
+  names: { en: red quinoa | kinoa, es: quinoa | quinua, fr: quinoa, it: quinoa, de: quinoa, pt: quinoa, nl: quinoa, sv: quinoa, pl: komosa ryżowa | quinoa, cs: quinoa, ru: киноа, uk: кіноа, bg: киноа, el: κινόα, tr: kinoa, ar: كينوا, he: קינואה | קינואה לבנה, hi: क्विनोआ, th: ควินัว | คีนัว, vi: diêm mạch, id: kinoa, ms: kuinoa, zh: 藜麦, ja: キヌア, ko: 퀴노아 }
 
 millet:
   usda: 168871
@@ -487,7 +487,7 @@ millet:
   tags: [grain]
   role: starch
   serving: 150
-  names: { en: bajra | ragi | fonio | finger millet | millet flour | pearl millet | foxtail millet, es: mijo, fr: millet, it: miglio, de: hirse, pt: painço, nl: gierst, sv: hirs, pl: kasza jaglana | jaglany | jaglanka, cs: jáhly | jáhlový, ru: пшено | пшённый | пшёнка, uk: пшоно | пшоняний, bg: просо, el: κεχρί, tr: darı, ar: دخن, he: דוחן, hi: बाजरा | रागी, th: ข้าวฟ่าง, vi: hạt kê, id: jawawut, ms: sekoi, zh: 小米 | 黄米, ja: 粟, ko: 기장 | 차조 | 좁쌀 }
+  names: { en: bajra | ragi | fonio | finger millet | millet flour | pearl millet | foxtail millet, es: mijo, fr: millet, it: miglio, de: hirse, pt: painço, nl: gierst, sv: hirs, pl: kasza jaglana | jaglany | jaglanka, cs: jáhly | jáhlový, ru: пшено | пшённый | пшёнка, uk: пшоно | пшоняний, bg: просо, el: κεχρί, tr: darı, ar: دخن, he: דוחן, hi: बाजरा | रागी, th: ข้าวฟ่าง, vi: hạt kê | kê, id: jawawut, ms: sekoi, zh: 小米 | 黄米, ja: 粟, ko: 기장 | 차조 | 좁쌀 }
 
 job's tears:
   usda: 170285
@@ -550,7 +550,7 @@ potato chips:
   per100g: { kcal: 532, protein: 6.4, carb: 53.8, fat: 34, fibre: 3.1, sugar: 0.3, sodium: 527 }
   tags: [processed, seedOil]
   serving: 40
-  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια | τσιπς, tr: cips, ar: شيبس | تشيبس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 }
+  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια | τσιπς, tr: cips, ar: شيبس | تشيبس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 | 칩 | 칩스 }
 
 popcorn:
   is: corn

@@ -200,7 +200,7 @@ betel leaf:
   nearest: true
   per100g: { kcal: 23, protein: 3.2, carb: 2.7, fat: 0.6, fibre: 1.6, sugar: 0.3, sodium: 4 }
   serving: 8
-  names: { en: betel leaves | la lot | wild pepper leaf | paan, th: ใบชะพลู, vi: lá lốt, hi: पान }
+  names: { en: betel leaves | la lot | wild pepper leaf | paan, th: ใบชะพลู | ชะพลู, vi: lá lốt, hi: पान }
 
 banana leaf:
   usda: 168573
@@ -260,7 +260,7 @@ salt:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 38758 }
   role: seasoning
   serving: 1
-  names: { en: sea salt | rock salt | kosher salt | fleur de sel | himalayan salt | maldon | black salt | flaky salt | shio | sel gris | pink salt | smoked salt | salt crust | salt baked | saline | brine | salt flakes | sal de gusano | halen mon, es: sal | sal de mar | sal marina, fr: sel | fleur de sel | sel de mer, it: sale | sale di mare | sale marino | fior di sale | fiocchi di sale, de: salz | meersalz, pt: sal | flor de sal | sal rosa | sal do himalaia | sal grosso | sal de parrilla, nl: zout | zeezout, sv: salt | havssalt, pl: sól | solą, cs: sůl | solí | mořská sůl | mořskou solí, ru: соль | морская соль, uk: сіль, bg: сол | морска сол, el: αλάτι, tr: tuz, ar: ملح, he: מלח | מלח ים | פלר דה סל | מלדון, hi: नमक, th: เกลือ | เกลือทะเล, vi: muối, id: garam | garem, ms: garam, zh: 盐 | 海盐, ja: 塩 | しお | ソルト | 岩塩, ko: 소금 | 솔트 | 솔티드 | 시오 }
+  names: { en: sea salt | rock salt | kosher salt | fleur de sel | himalayan salt | maldon | black salt | flaky salt | shio | sel gris | pink salt | smoked salt | salt crust | salt baked | saline | brine | salt flakes | sal de gusano | halen mon, es: sal | sal de mar | sal marina, fr: sel | fleur de sel | sel de mer, it: sale | sale di mare | sale marino | fior di sale | fiocchi di sale, de: salz | meersalz, pt: sal | flor de sal | sal rosa | sal do himalaia | sal grosso | sal de parrilla, nl: zout | zeezout, sv: salt | havssalt, pl: sól | solą, cs: sůl | solí | mořská sůl | mořskou solí, ru: соль | морская соль, uk: сіль, bg: сол | морска сол, el: αλάτι, tr: tuz, ar: ملح, he: מלח | מלח ים | פלר דה סל | מלדון, hi: नमक, th: เกลือ | เกลือทะเล | ซีซอลต์, vi: muối, id: garam | garem, ms: garam, zh: 盐 | 海盐, ja: 塩 | しお | ソルト | 岩塩, ko: 소금 | 솔트 | 솔티드 | 시오 }
 
 black pepper:
   is: spice
@@ -472,7 +472,7 @@ cinnamon:
   usda: 171320
   per100g: { kcal: 247, protein: 4, carb: 80.6, fat: 1.2, fibre: 53.1, sugar: 2.2, sodium: 10 }
   serving: 1
-  names: { en: cassia | dalchini | canela, es: canela, fr: cannelle, it: cannella, de: zimt | zimtstange, pt: canela, nl: kaneel, sv: kanel, pl: cynamon, cs: skořice | skořicový, ru: корица, uk: кориця, bg: канела, el: κανέλα, tr: tarçın, ar: قرفة | دارسين, he: קינמון, hi: दालचीनी, th: อบเชย | ซินนามอน | ชินนามอน, vi: quế, id: kayu manis, ms: kayu manis, zh: 肉桂 | 桂皮, ja: シナモン, ko: 시나몬 | 계피 | 계핏가루 }
+  names: { en: cassia | dalchini | canela, es: canela, fr: cannelle, it: cannella, de: zimt | zimtstange, pt: canela, nl: kaneel, sv: kanel, pl: cynamon, cs: skořice | skořicový, ru: корица, uk: кориця, bg: канела, el: κανέλα, tr: tarçın, ar: قرفة | دارسين, he: קינמון, hi: दालचीनी, th: อบเชย | ซินนามอน | ชินนามอน, vi: quế, id: kayu manis, ms: kayu manis, zh: 肉桂 | 桂皮 | 玉桂, ja: シナモン, ko: 시나몬 | 계피 | 계핏가루 }
 
 clove:
   is: spice
@@ -624,7 +624,7 @@ wasabi:
   per100g: { kcal: 292, protein: 2.2, carb: 46.1, fat: 10.9, fibre: 6.1, sugar: 13.2, sodium: 3390 }
   sometimes: [mustard]
   serving: 4
-  names: { en: wasabi paste | japanese horseradish, ru: васаби, uk: васабі, bg: уасаби, el: γουασάμπι, ar: واسابي, he: וואסבי | ווסאבי | ואסאבי, th: วาซาบิ, zh: 山葵 | 青芥辣 | 青芥末, ja: わさび | ワサビ | 山葵, ko: 와사비 | 고추냉이 | 와사 }
+  names: { en: wasabi paste | japanese horseradish, ru: васаби, uk: васабі, bg: уасаби, el: γουασάμπι, ar: واسابي, he: וואסבי | ווסאבי | ואסאבי, th: วาซาบิ, zh: 山葵 | 青芥辣 | 青芥末, ja: わさび | ワサビ | 山葵 | わさ, ko: 와사비 | 고추냉이 | 와사 }
 
 curry powder:
   is: spice
@@ -749,7 +749,7 @@ furikake:
   tags: [fish]
   role: topping
   serving: 4
-  names: { zh: 香松, ja: ふりかけ, ko: 후리카케 | 후리가케 | 후리가께 | 밥친구, he: פוריקקה | פוריקאקה }
+  names: { zh: 香松, ja: ふりかけ, ko: 후리카케 | 후리가케 | 후리가께 | 밥친구, he: פוריקקה | פוריקאקה, th: ผงโรยข้าว | ฟุริคาเกะ }
 
 everything seasoning:
   is: spice

@@ -176,7 +176,7 @@ tofu:
   usda: 172448
   per100g: { kcal: 78, protein: 9, carb: 2.9, fat: 4.2, fibre: 0.9, sugar: 0.6, sodium: 12 }
   serving: 140
-  names: { en: bean curd | beancurd | firm tofu | soybean curd | doufu | dubu | tahu | tokwa | taufu | dofu | dou fu | tauhu | tao hu | tau hu | tau fu | tow fu | tao hoo | taohu | tow hu | towfu, es: tofu | queso de soja, fr: tofu | fromage de soja, it: tofu | formaggio di soia, de: tofu | sojaquark | bohnenquark | tofubällchen, pt: tofu | queijo de soja, nl: tofu | tahoe | tofoe | sojakaas | tau fu | taufoe, sv: tofu, pl: tofu, cs: tofu, ru: тофу | соевый сыр | соевый творог, uk: тофу | соєвий сир, bg: тофу | соево сирене, el: τόφου, tr: tofu | soya peyniri, ar: توفو, he: טופו, hi: टोफू | सोया पनीर, th: เต้าหู้, vi: đậu phụ | đậu hũ | đậu hủ | tàu hũ | tàu hủ | đậu | đậu non | đậu hủ trắng | đậu khuôn | đậu mơ | tầu hũ | đậu hủ ki | khuôn đậu, id: tahu | tofu | thu, ms: tauhu | tahu | tauhu putih | tau hu | tofu | taufu | tau kua, zh: 豆腐 | 老豆腐 | 冻豆腐 | 板豆腐 | 包浆豆腐 | 豆付 | 文思豆腐 | 毛豆腐 | 水豆腐 | 南豆腐 | 北豆腐 | 卤水豆腐 | 石磨豆腐, ja: 豆腐 | とうふ | トウフ | 豆富 | どうふ | 木綿豆腐 | 島豆腐 | 寄せ豆腐 | ざる豆腐 | 卯の花 | 奴 | やっこ, ko: 두부 | 손두부 | 판두부 | 모두부 | 언두부 | 초당두부 }
+  names: { en: bean curd | beancurd | firm tofu | soybean curd | doufu | dubu | tahu | tokwa | taufu | dofu | dou fu | tauhu | tao hu | tau hu | tau fu | tow fu | tao hoo | taohu | tow hu | towfu, es: tofu | queso de soja, fr: tofu | fromage de soja, it: tofu | formaggio di soia, de: tofu | sojaquark | bohnenquark | tofubällchen, pt: tofu | queijo de soja, nl: tofu | tahoe | tofoe | sojakaas | tau fu | taufoe, sv: tofu, pl: tofu, cs: tofu, ru: тофу | соевый сыр | соевый творог, uk: тофу | соєвий сир, bg: тофу | соево сирене, el: τόφου, tr: tofu | soya peyniri, ar: توفو, he: טופו, hi: टोफू | सोया पनीर, th: เต้าหู้ | โทฟุ, vi: đậu phụ | đậu hũ | đậu hủ | tàu hũ | tàu hủ | đậu | đậu non | đậu hủ trắng | đậu khuôn | đậu mơ | tầu hũ | đậu hủ ki | khuôn đậu, id: tahu | tofu | thu, ms: tauhu | tahu | tauhu putih | tau hu | tofu | taufu | tau kua, zh: 豆腐 | 老豆腐 | 冻豆腐 | 板豆腐 | 包浆豆腐 | 豆付 | 文思豆腐 | 毛豆腐 | 水豆腐 | 南豆腐 | 北豆腐 | 卤水豆腐 | 石磨豆腐, ja: 豆腐 | とうふ | トウフ | 豆富 | どうふ | 木綿豆腐 | 島豆腐 | 寄せ豆腐 | ざる豆腐 | 卯の花 | 奴 | やっこ, ko: 두부 | 손두부 | 판두부 | 모두부 | 언두부 | 초당두부 }
 
 silken tofu:
   is: tofu
@@ -249,7 +249,7 @@ kinako:
   english: roasted soy flour
   role: topping
   serving: 8
-  names: { en: soy flour | soybean flour | soybean powder | roasted soybean flour, es: harina de soja, fr: farine de soja, it: farina di soia, de: sojamehl, zh: 黄豆粉, ja: きな粉 | きなこ | 黄な粉, ko: 콩가루 | 콩고물 | 고물 }
+  names: { en: soy flour | soybean flour | soybean powder | roasted soybean flour, es: harina de soja, fr: farine de soja, it: farina di soia, de: sojamehl, zh: 黄豆粉, ja: きな粉 | きなこ | 黄な粉, ko: 콩가루 | 콩고물 | 고물, th: คินาโกะ }
 
 soy protein:
   is: soy

@@ -7,7 +7,7 @@ tree nut:
   allergens: [treeNuts]
   role: topping
   serving: 18
-  names: { en: treenut | beechnut | baru nut, es: frutos de cáscara, fr: fruits à coque, it: frutta a guscio, de: schalenfrüchte | schalenobst | baumnuss, pt: frutos de casca rija | oleaginosas | baru | castanha de baru, nl: schaalvruchten | boomnoten, sv: trädnötter, pl: orzechy drzewne, cs: skořápkové plody, ru: древесные орехи, uk: деревні горіхи, bg: черупкови плодове, el: καρποί με κέλυφος, tr: sert kabuklu meyveler | sert kabuklu yemiş, ar: مكسرات شجرية, he: אגוזי עץ | אגוזי, hi: ट्री नट्स | ड्राय फ्रूट | ड्राईफ्रूट, th: ถั่วเปลือกแข็ง, vi: hạt cây | quả hạch, id: kacang pohon, ms: kacang pokok, zh: 树坚果 | 木本坚果 | 榄仁, ja: 木の実, ko: 견과류 | 하루견과 | 믹스넛 }
+  names: { en: treenut | beechnut | baru nut, es: frutos de cáscara, fr: fruits à coque, it: frutta a guscio, de: schalenfrüchte | schalenobst | baumnuss, pt: frutos de casca rija | oleaginosas | baru | castanha de baru, nl: schaalvruchten | boomnoten, sv: trädnötter, pl: orzechy drzewne, cs: skořápkové plody, ru: древесные орехи, uk: деревні горіхи, bg: черупкови плодове, el: καρποί με κέλυφος, tr: sert kabuklu meyveler | sert kabuklu yemiş, ar: مكسرات شجرية, he: אגוזי עץ | אגוזי, hi: ट्री नट्स | ड्राय फ्रूट | ड्राईफ्रूट, th: ถั่วเปลือกแข็ง | นัตตี้, vi: hạt cây | quả hạch, id: kacang pohon, ms: kacang pokok, zh: 树坚果 | 木本坚果 | 榄仁, ja: 木の実, ko: 견과류 | 하루견과 | 믹스넛 }
 
 nut:
   is: tree nut
@@ -158,7 +158,7 @@ ginkgo nut:
   sometimes: [treeNuts]
   role: topping
   serving: 20
-  names: { en: ginkgo | gingko | ginnan | gingko nut, de: ginkgonuss, th: แปะก๊วย, vi: bạch quả, zh: 白果 | 银杏, ja: 銀杏 | ぎんなん | ギンナン, ko: 은행 }
+  names: { en: ginkgo | gingko | ginnan | gingko nut, de: ginkgonuss, th: แปะก๊วย | แปะก้วย | แปยก๊วย, vi: bạch quả, zh: 白果 | 银杏, ja: 銀杏 | ぎんなん | ギンナン, ko: 은행 }
 
 keluak:
   usda: 170565
@@ -222,7 +222,7 @@ sesame:
   allergens: [sesame]
   role: topping
   serving: 4
-  names: { en: sesame seed | white sesame | toasted sesame | benne | goma | til | gingelly | gomashio | ajonjoli | simsim | kkae | ellu | benne seed | sesamo | sesame crusted, es: sésamo | ajonjolí | ajonjolinado, fr: sésame, it: sesamo, de: sesam | sesamsamen, pt: gergelim | sésamo, nl: sesam | sesamzaad, sv: sesam | sesamfrön, pl: sezam | sezamowy | sezamki, cs: sezam | sezamový, ru: кунжут | кунжутный | сезам, uk: кунжут | кунжутний | сезам, bg: сусам | сусамов, el: σουσάμι | σησάμι | σουσαμένιο | σουσαμιού, tr: susam | susamlı | küncü | küncülü, ar: سمسم | جلجلان, he: שומשום | סומסום | ססמי | גומאשיו, hi: तिल | सेसमे, th: งา | งาขาว | งาคั่ว, vi: mè | vừng | mè rang | muối mè | muối vừng | hạt mè | hạt vừng | mè trắng, id: wijen, ms: bijan | lenga, zh: 芝麻 | 白芝麻 | 麻仁 | 麻蓉 | 胡麻 | 芝蔴 | 黑麻 | 双麻 | 麻香 | 白麻, ja: ごま | ゴマ | 胡麻 | セサミ | 白ごま | 白胡麻 | すりごま | 金胡麻 | ごま豆腐 | 胡麻豆腐 | 金ごま, ko: 참깨 | 깨 | 통깨 | 깨소금 | 세서미 | 참깨가루 | 볶은깨 }
+  names: { en: sesame seed | white sesame | toasted sesame | benne | goma | til | gingelly | gomashio | ajonjoli | simsim | kkae | ellu | benne seed | sesamo | sesame crusted, es: sésamo | ajonjolí | ajonjolinado, fr: sésame, it: sesamo, de: sesam | sesamsamen, pt: gergelim | sésamo, nl: sesam | sesamzaad, sv: sesam | sesamfrön, pl: sezam | sezamowy | sezamki, cs: sezam | sezamový, ru: кунжут | кунжутный | сезам, uk: кунжут | кунжутний | сезам, bg: сусам | сусамов, el: σουσάμι | σησάμι | σουσαμένιο | σουσαμιού, tr: susam | susamlı | küncü | küncülü, ar: سمسم | جلجلان, he: שומשום | סומסום | ססמי | גומאשיו, hi: तिल | सेसमे, th: งา | งาขาว | งาคั่ว | เซซามิ, vi: mè | vừng | mè rang | hạt mè | hạt vừng | mè trắng, id: wijen, ms: bijan | lenga, zh: 芝麻 | 白芝麻 | 麻仁 | 麻蓉 | 胡麻 | 芝蔴 | 黑麻 | 双麻 | 麻香 | 白麻, ja: ごま | ゴマ | 胡麻 | セサミ | 白ごま | 白胡麻 | すりごま | 金胡麻 | ごま豆腐 | 胡麻豆腐 | 金ごま, ko: 참깨 | 깨 | 통깨 | 깨소금 | 세서미 | 참깨가루 | 볶은깨 }
 
 black sesame:
   is: sesame

@@ -7,7 +7,7 @@ offal:
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
   tags: [offal]
   serving: 110
-  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты | джиз-быз, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle | dalak, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا, he: חלקי פנים | טחול, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด | ตือฮวน, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
+  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты | джиз-быз, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle | dalak, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا, he: חלקי פנים | טחול, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด | ตือฮวน, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh | thắng cố, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
 
 liver:
   is: offal
@@ -52,7 +52,7 @@ kidney:
   is: offal
   usda: 25130000
   per100g: { kcal: 157, protein: 27.1, carb: 0, fat: 4.6, fibre: 0, sugar: 0, sodium: 400 }
-  names: { en: lamb kidney | veal kidney | gurda, es: riñones, fr: rognon, it: rognone, de: niere | nieren | nierchen, pt: rins, nl: niertjes, sv: njure, pl: cynaderki | nerki, cs: ledvinky, ru: почки, uk: нирки, bg: бъбреци, el: νεφρά, tr: böbrek, ar: كلاوي, he: כליות, hi: गुर्दा, th: เซี่ยงจี๊, vi: cật, id: ginjal, ms: buah pinggang, zh: 腰花 | 猪腰 | 腰子 | 腰片 | 羊腰 | 外腰 | 大腰子 | 大腰 | 肥腰 | 双腰 | 全腰, ja: 腎臓, ko: 콩팥 }
+  names: { en: lamb kidney | veal kidney | gurda, es: riñones, fr: rognon, it: rognone, de: niere | nieren | nierchen, pt: rins, nl: niertjes, sv: njure, pl: cynaderki | nerki, cs: ledvinky, ru: почки, uk: нирки, bg: бъбреци, el: νεφρά, tr: böbrek, ar: كلاوي, he: כליות, hi: गुर्दा, th: เซี่ยงจี๊ | เซ่งจี๊ | เซ้งจี้, vi: cật, id: ginjal, ms: buah pinggang, zh: 腰花 | 猪腰 | 腰子 | 腰片 | 羊腰 | 外腰 | 大腰子 | 大腰 | 肥腰 | 双腰 | 全腰, ja: 腎臓, ko: 콩팥 }
 
 heart:
   is: offal
@@ -84,7 +84,7 @@ intestine:
   is: offal
   usda: 25170210
   per100g: { kcal: 231, protein: 12.4, carb: 0, fat: 20.2, fibre: 0, sugar: 0, sodium: 325 }
-  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창, pt: tripa frita, he: מעיים }
+  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด | ใส้อ่อน, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창, pt: tripa frita, he: מעיים }
 
 gizzard:
   is: poultry
@@ -111,7 +111,7 @@ brain:
   is: offal
   usda: 25150000
   per100g: { kcal: 150, protein: 11.6, carb: 1.5, fat: 10.5, fibre: 0, sugar: 0, sodium: 414 }
-  names: { en: bheja | maghaz | sesos, es: sesos, fr: cervelle, it: cervello, de: hirn, tr: beyin, ar: مخ | نخاعات, hi: भेजा, vi: óc heo | óc, id: otak sapi, zh: 脑花 | 猪脑 | 羊脑, ms: otak, bg: мозък, pl: móżdżek, uk: мізки, el: μυαλά, pt: mioleira, he: מוח }
+  names: { en: bheja | maghaz | sesos, es: sesos, fr: cervelle, it: cervello, de: hirn, tr: beyin, ar: مخ | نخاعات, hi: भेजा, vi: óc heo | óc, id: otak sapi, zh: 脑花 | 猪脑 | 羊脑, ms: otak, bg: мозък, pl: móżdżek, uk: мізки, el: μυαλά, pt: mioleira, he: מוח, th: อ่องออ | สมองหมู }
 
 lung:
   is: offal

@@ -7,7 +7,7 @@ pasta:
   sometimes: [egg]
   tags: [refined]
   serving: 220
-  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos | fideus, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista | manfredi | ferretti | lumachine | mezzanelli | mezze penne | spaccatelle | vesuviotti | riccioli di pasta | schiaffoni | calamarelle | gomiti | pipe rigate | sedani rigati, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy, cs: těstoviny | těstovinový | mušličky | cestoviny | cestovinový, ru: паста | макароны, uk: паста | макарони, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه, he: פסטה | פסטות | רדיאטורי | קמפנלה | קסרצ'ה | חונק כמרים | חונקי כמרים | סטרוצפרטי | ג'ילי | מפלדה | מפלדינה | ג'מלי | טורטיליוני | לומקה | רוטיני | מלטליאטי | קונקיליוני, hi: पास्ता, th: พาสต้า, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
+  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos | fideus, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista | manfredi | ferretti | lumachine | mezzanelli | mezze penne | spaccatelle | vesuviotti | riccioli di pasta | schiaffoni | calamarelle | gomiti | pipe rigate | sedani rigati, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy, cs: těstoviny | těstovinový | mušličky | cestoviny | cestovinový, ru: паста | макароны, uk: паста | макарони, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه, he: פסטה | פסטות | רדיאטורי | קמפנלה | קסרצ'ה | חונק כמרים | חונקי כמרים | סטרוצפרטי | ג'ילי | מפלדה | מפלדינה | ג'מלי | טורטיליוני | לומקה | רוטיני | מלטליאטי | קונקיליוני, hi: पास्ता, th: พาสต้า | สปาเก็ต, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
 
 egg pasta:
   is: pasta
@@ -75,7 +75,7 @@ capellini:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: angel hair | angel hair pasta | capelli d'angelo, es: capelines, fr: cheveux d'ange, zh: 天使面, ja: カッペリーニ, ko: 카펠리니, pt: cabelo de anjo, he: קפליני | שערות מלאך }
+  names: { en: angel hair | angel hair pasta | capelli d'angelo, es: capelines, fr: cheveux d'ange, zh: 天使面, ja: カッペリーニ, ko: 카펠리니, pt: cabelo de anjo, he: קפליני | שערות מלאך, th: แองเจิลแฮร์ | ผมนางฟ้า | คาเปลลินี }
 
 penne:
   is: pasta
@@ -87,7 +87,7 @@ rigatoni:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: tortiglioni | mezze maniche | mezzi rigatoni | sedani | sedanini, it: rigatoni | tortiglioni | mezze maniche | bombolotti | sedani | sedanini | mezzi rigatoni | millerighe, ru: ригатони, uk: рігатоні, bg: ригатони, el: ριγκατόνι, ar: ريجاتوني, he: ריגטוני, zh: 粗管面, ja: リガトーニ, ko: 리가토니 }
+  names: { en: tortiglioni | mezze maniche | mezzi rigatoni | sedani | sedanini, it: rigatoni | tortiglioni | mezze maniche | bombolotti | sedani | sedanini | mezzi rigatoni | millerighe, ru: ригатони, uk: рігатоні, bg: ригатони, el: ριγκατόνι, ar: ريجاتوني, he: ריגטוני, zh: 粗管面, ja: リガトーニ, ko: 리가토니, th: ริกาโตนี }
 
 macaroni:
   is: pasta
@@ -189,7 +189,7 @@ fettuccine:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: fettuccini | fettucine | fettucini, es: fetuchini, fr: fettuccine, it: fettuccine, de: fettuccine, pt: fettuccine | fetuccini, nl: fettuccine, sv: fettuccine, pl: fettuccine, cs: fettuccine, ru: фетучини | феттучини, uk: фетучіні | фетучині, bg: фетучини, el: φετουτσίνι, tr: fettucini, ar: فيتوتشيني | فوتشيني | فوتوتشيني | فيتوشيني, he: פטוצ'יני | פטוצ'ינה, hi: फ़ेटुचिनी, th: เฟตตูชินี | เฟ็ตตูชินี่, vi: mì fettuccine, id: fettuccine, ms: fettuccine, zh: 意式宽面, ja: フェットチーネ | フェトチーネ, ko: 페투치니 | 페투치네 }
+  names: { en: fettuccini | fettucine | fettucini, es: fetuchini, fr: fettuccine, it: fettuccine, de: fettuccine, pt: fettuccine | fetuccini, nl: fettuccine, sv: fettuccine, pl: fettuccine, cs: fettuccine, ru: фетучини | феттучини, uk: фетучіні | фетучині, bg: фетучини, el: φετουτσίνι, tr: fettucini, ar: فيتوتشيني | فوتشيني | فوتوتشيني | فيتوشيني, he: פטוצ'יני | פטוצ'ינה, hi: फ़ेटुचिनी, th: เฟตตูชินี | เฟ็ตตูชินี่ | เฟตตูชินี่ | เฟตตูชิเน่, vi: mì fettuccine, id: fettuccine, ms: fettuccine, zh: 意式宽面, ja: フェットチーネ | フェトチーネ, ko: 페투치니 | 페투치네 }
 
 pappardelle:
   is: fresh pasta
@@ -265,7 +265,7 @@ egg noodles:
   allergens: [egg]
   tags: [egg]
   serving: 200
-  names: { en: yellow noodles | hokkien noodles | bamee | ba mee | mee | mein | mee pok | mee kia, es: fideos de huevo, fr: nouilles aux œufs, it: noodles all'uovo, de: eiernudeln | mie-nudeln | mie | fadennudeln, pt: massa de ovo, nl: eiermie | mie, sv: äggnudlar, pl: makaron jajeczny, cs: vaječné nudle, ru: яичная лапша, uk: яєчна локшина | локшина домашня | домашня локшина, bg: яйчени нудъли, el: νουντλς αυγού, tr: yumurtalı erişte, ar: نودلز البيض, he: אטריות ביצים | איטריות ביצים, hi: एग नूडल्स, th: บะหมี่ | หมี่เหลือง | หมี่หยก | บะหมี่หยก, vi: mì trứng | mỳ trứng | mì vàng | mì tươi | mỳ vàng | mỳ tươi, id: mie telur | mie kuning | bakmie | mi kuning | mie keriting | mie karet | mie lebar | bakmi | mi keriting | mi karet | mi lebar, ms: mee kuning | mi kuning | yee mee | yee mi | yemee | yi mee | yeemee | mee sanggul | yi mi, zh: 鸡蛋面 | 蛋面 | 油面 | 竹升面 | 幼面 | 粗面 | 全蛋面 | 鸡丝面, ja: 卵麺 | たまご麺, ko: 에그누들 | 계란면 }
+  names: { en: yellow noodles | hokkien noodles | bamee | ba mee | mee | mein | mee pok | mee kia, es: fideos de huevo, fr: nouilles aux œufs, it: noodles all'uovo, de: eiernudeln | mie-nudeln | mie | fadennudeln, pt: massa de ovo, nl: eiermie | mie, sv: äggnudlar, pl: makaron jajeczny, cs: vaječné nudle, ru: яичная лапша, uk: яєчна локшина | локшина домашня | домашня локшина, bg: яйчени нудъли, el: νουντλς αυγού, tr: yumurtalı erişte, ar: نودلز البيض, he: אטריות ביצים | איטריות ביצים, hi: एग नूडल्स, th: บะหมี่ | หมี่เหลือง | หมี่หยก | บะหมี่หยก, vi: mì trứng | mỳ trứng | mì vàng | mì tươi | mỳ vàng | mỳ tươi, id: mie telur | mie kuning | bakmie | mi kuning | mie keriting | mie karet | mie lebar | bakmi | mi keriting | mi karet | mi lebar, ms: mee kuning | mi kuning | yee mee | yee mi | yemee | yi mee | yeemee | mee sanggul | yi mi, zh: 鸡蛋面 | 蛋面 | 油面 | 竹升面 | 幼面 | 粗面 | 全蛋面 | 鸡丝面, ja: 卵麺 | たまご麺, ko: 에그누들 | 계란면 | 난면 }
 
 ramen noodles:
   is: wheat noodles
@@ -308,7 +308,7 @@ somen noodles:
   per100g: { kcal: 131, protein: 4, carb: 27.5, fat: 0.2, fibre: 0, sugar: 0, sodium: 161 }
   tags: [refined]
   serving: 200
-  names: { en: somyeon | hiyamugi, ja: そうめん | 素麺 | ひやむぎ | ソーミン, ko: 소면, id: misua }
+  names: { en: somyeon | hiyamugi, ja: そうめん | 素麺 | ひやむぎ | ソーミン, ko: 소면, id: misua, th: โซเมน }
 
 rice noodles:
   is: rice
@@ -316,14 +316,14 @@ rice noodles:
   per100g: { kcal: 108, protein: 1.8, carb: 24, fat: 0.2, fibre: 1, sugar: 0, sodium: 19 }
   tags: [refined]
   serving: 220
-  names: { en: flat rice noodles | rice sticks | rice stick noodles | kway teow | sen yai | sen lek | pho noodles | banh pho, es: fideos de arroz | tallarines de arroz, fr: nouilles de riz | pâtes de riz, it: tagliatelle di riso | noodles di riso, de: reisnudeln | reisbandnudeln, pt: macarrão de arroz | massa de arroz, nl: rijstnoedels, sv: risnudlar, pl: makaron ryżowy, cs: rýžové nudle, ru: рисовая лапша, uk: рисова локшина, bg: оризови спагети | оризови нудъли, el: νουντλς ρυζιού, tr: pirinç eriştesi, ar: نودلز الأرز, he: אטריות אורז | רייס נודלס | איטריות אורז, hi: राइस नूडल्स, th: เส้นเล็ก | เส้นใหญ่ | เส้นจันท์ | เกี้ยมอี๋ | เส้นจันทน์ | เส้นจันทร์, vi: bánh phở | bánh đa | bánh tằm | hủ tiếu mềm, id: kwetiau | kwetiaw | kwetiao | kuetiau | kwitiau | kwetiauw | mitiaw | kwe tiau | kwetiew | locupan | lo cu pan, ms: kuey teow | kuetiau | koay teow | kuew teow | koew teow | kuey tiaw | kue teow | kuetiaw | kueyteow | kuay teow | kway teow | keow teow | kuey tiow | kuey tiau | kuih teow | kwetiau | koey teow | kuew tiaw | kue tiaw | kuetiow | k teow | hor fun | ktiaw | kuay tiaw | loh shi fun, zh: 河粉 | 粿条 | 粄条 | 沙河粉 | 濑粉 | 陈村粉 | 米苔目 | 银针粉 | 贵刁 | 卷粉 | 米皮, ja: ライスヌードル | 米麺, ko: 쌀면 }
+  names: { en: flat rice noodles | rice sticks | rice stick noodles | kway teow | sen yai | sen lek | pho noodles | banh pho | sen chan, es: fideos de arroz | tallarines de arroz, fr: nouilles de riz | pâtes de riz, it: tagliatelle di riso | noodles di riso, de: reisnudeln | reisbandnudeln, pt: macarrão de arroz | massa de arroz, nl: rijstnoedels, sv: risnudlar, pl: makaron ryżowy, cs: rýžové nudle, ru: рисовая лапша, uk: рисова локшина, bg: оризови спагети | оризови нудъли, el: νουντλς ρυζιού, tr: pirinç eriştesi, ar: نودلز الأرز, he: אטריות אורז | רייס נודלס | איטריות אורז, hi: राइस नूडल्स, th: เส้นเล็ก | เส้นใหญ่ | เส้นจันท์ | เกี้ยมอี๋ | เส้นจันทน์ | เส้นจันทร์, vi: bánh phở | bánh đa | bánh tằm | hủ tiếu mềm, id: kwetiau | kwetiaw | kwetiao | kuetiau | kwitiau | kwetiauw | mitiaw | kwe tiau | kwetiew | locupan | lo cu pan, ms: kuey teow | kuetiau | koay teow | kuew teow | koew teow | kuey tiaw | kue teow | kuetiaw | kueyteow | kuay teow | kway teow | keow teow | kuey tiow | kuey tiau | kuih teow | kwetiau | koey teow | kuew tiaw | kue tiaw | kuetiow | k teow | hor fun | ktiaw | kuay tiaw | loh shi fun, zh: 河粉 | 粿条 | 粄条 | 沙河粉 | 濑粉 | 陈村粉 | 米苔目 | 银针粉 | 贵刁 | 卷粉 | 米皮, ja: ライスヌードル | 米麺, ko: 쌀면 }
 
 rice vermicelli:
   is: rice noodles
   usda: 168914
   per100g: { kcal: 108, protein: 1.8, carb: 24, fat: 0.2, fibre: 1, sugar: 0, sodium: 19 }
   serving: 180
-  names: { en: vermicelli noodles | rice vermicelli noodles | thin rice noodles | bee hoon | bihon | bihun | mee hoon | sen mee, es: fideos finos de arroz, fr: vermicelles de riz, it: spaghetti di riso | vermicelli di riso, de: reisfadennudeln, pt: bifum, nl: mihoen, sv: risvermicelli, pl: wermiszel ryżowy, cs: rýžové vlasové nudle, ru: рисовая вермишель, uk: рисова вермішель, bg: оризово фиде, el: φιδές ρυζιού, tr: pirinç şehriyesi, ar: شعيرية الأرز, he: אטריות אורז דקות, hi: चावल की सेवई, th: เส้นหมี่ | หมี่ | ขนมจีน | หมี่ขาว | หมี่หุ้น, vi: bún tươi, id: bihun, ms: bihun | mee hoon | mihun | meehoon | bee hoon | beehoon | mee hun | mi hun | behun | bihon | mihoon | meehun, zh: 米粉, ja: ビーフン, ko: 버미셀리 }
+  names: { en: vermicelli noodles | rice vermicelli noodles | thin rice noodles | bee hoon | bihon | bihun | mee hoon | sen mee, es: fideos finos de arroz, fr: vermicelles de riz, it: spaghetti di riso | vermicelli di riso, de: reisfadennudeln, pt: bifum, nl: mihoen, sv: risvermicelli, pl: wermiszel ryżowy, cs: rýžové vlasové nudle, ru: рисовая вермишель, uk: рисова вермішель, bg: оризово фиде, el: φιδές ρυζιού, tr: pirinç şehriyesi, ar: شعيرية الأرز, he: אטריות אורז דקות, hi: चावल की सेवई, th: เส้นหมี่ | หมี่ | ขนมจีน | หมี่ขาว, vi: bún tươi, id: bihun, ms: bihun | mee hoon | mihun | meehoon | bee hoon | beehoon | mee hun | mi hun | behun | bihon | mihoon | meehun, zh: 米粉, ja: ビーフン, ko: 버미셀리 }
 
 glass noodles:
   usda: 56116990

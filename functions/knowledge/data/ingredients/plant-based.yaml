@@ -206,7 +206,7 @@ seitan:
   usually: [soy]
   role: protein
   serving: 110
-  names: { en: wheat gluten | wheat meat | mock duck | vegetarian duck | vegan duck | vital wheat gluten, es: seitán, fr: seitan, it: seitan, de: seitan, pt: seitan, nl: seitan, sv: seitan, pl: seitan, cs: seitan | robi | robi maso | klaso, ru: сейтан, uk: сейтан, bg: сейтан, el: σεϊτάν, tr: seitan, ar: سيتان, he: סייטן, hi: सीटन, th: หมี่กึง, vi: mì căn, id: seitan, ms: seitan, zh: 面筋 | 油面筋 | 面肠 | 面藕, ja: 麩 | セイタン | 生麩 | グルテンミート | 車麩 | ちくわぶ | なまふ, ko: 밀고기 | 세이탄 }
+  names: { en: wheat gluten | wheat meat | mock duck | vegetarian duck | vegan duck | vital wheat gluten, es: seitán, fr: seitan, it: seitan, de: seitan, pt: seitan, nl: seitan, sv: seitan, pl: seitan, cs: seitan | robi | robi maso | klaso, ru: сейтан, uk: сейтан, bg: сейтан, el: σεϊτάν, tr: seitan, ar: سيتان, he: סייטן, hi: सीटन, th: หมี่กึง, vi: mì căn, id: seitan, ms: seitan, zh: 面筋 | 油面筋 | 面肠 | 面藕 | 面轮 | 皮丝, ja: 麩 | セイタン | 生麩 | グルテンミート | 車麩 | ちくわぶ | なまふ, ko: 밀고기 | 세이탄 }
 
 quorn:
   usda: 169886

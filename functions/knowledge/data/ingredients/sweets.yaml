@@ -6,13 +6,13 @@ sugar:
   tags: [sugar]
   role: sweet
   serving: 10
-  names: { en: white sugar | cane sugar | caster sugar | granulated sugar | rock sugar | sugared | cinnamon sugar | glucose | dextrose | fructose, es: azúcar, fr: sucre, it: zucchero, de: zucker, pt: açúcar, nl: suiker, sv: socker, pl: cukier | cukrem, cs: cukr, ru: сахар | сахарный, uk: цукор | цукром, bg: захар, el: ζάχαρη, tr: şeker, ar: سكر, he: סוכר, hi: चीनी | शक्कर, th: น้ำตาล | สายไหม | ลอยแก้ว, vi: đường | đường phèn, id: gula | gula pasir, ms: gula, zh: 糖 | 白糖 | 砂糖 | 冰糖, ja: 砂糖 | シュガー | 和三盆, ko: 설탕 | 슈가 }
+  names: { en: white sugar | cane sugar | caster sugar | granulated sugar | rock sugar | sugared | cinnamon sugar | glucose | dextrose | fructose, es: azúcar, fr: sucre, it: zucchero, de: zucker, pt: açúcar, nl: suiker, sv: socker, pl: cukier | cukrem, cs: cukr, ru: сахар | сахарный, uk: цукор | цукром, bg: захар, el: ζάχαρη, tr: şeker, ar: سكر, he: סוכר, hi: चीनी | शक्कर, th: น้ำตาล | สายไหม | ลอยแก้ว | น้ำตาลทราย, vi: đường | đường phèn, id: gula | gula pasir, ms: gula, zh: 糖 | 白糖 | 砂糖 | 冰糖, ja: 砂糖 | シュガー | 和三盆, ko: 설탕 | 슈가 }
 
 brown sugar:
   is: sugar
   usda: 168833
   per100g: { kcal: 380, protein: 0.1, carb: 98.1, fat: 0, fibre: 0, sugar: 97, sodium: 28 }
-  names: { en: demerara | muscovado | raw sugar | black sugar | piloncillo | turbinado | kokuto, es: azúcar moreno | piloncillo | azúcar panela | azúcar de panela | miel de panela | melao de panela | melado de panela | chancaca, fr: cassonade | sucre roux | vergeoise | sucre de canne, it: zucchero di canna, de: rohrzucker | brauner zucker, pt: açúcar mascavo | rapadura, vi: đường đen | đường nâu, zh: 红糖 | 黑糖, ja: 黒糖, ko: 흑당 | 흑설탕, nl: basterdsuiker | bruine suiker | rietsuiker, sv: farinsocker, he: סוכר חום | דמררה }
+  names: { en: demerara | muscovado | raw sugar | black sugar | piloncillo | turbinado | kokuto, es: azúcar moreno | piloncillo | azúcar panela | azúcar de panela | miel de panela | melao de panela | melado de panela | chancaca, fr: cassonade | sucre roux | vergeoise | sucre de canne, it: zucchero di canna, de: rohrzucker | brauner zucker, pt: açúcar mascavo | rapadura, vi: đường đen | đường nâu, zh: 红糖 | 黑糖, ja: 黒糖, ko: 흑당 | 흑설탕, nl: basterdsuiker | bruine suiker | rietsuiker, sv: farinsocker, he: סוכר חום | דמררה, th: น้ำตาลทรายแดง | น้ำตาลอ้อย | บราวน์ชูการ์ }
 
 powdered sugar:
   is: sugar
@@ -34,7 +34,7 @@ honey:
   tags: [honey, sugar, fodmap]
   role: sweet
   serving: 18
-  names: { en: honeyed | hot honey | wildflower honey | manuka | acacia honey | chestnut honey | honeycomb honey | tupelo | mike's hot honey | clover honey | orange blossom honey | buckwheat honey | miele | heather honey | sourwood, es: miel, fr: miel, it: miele | miele di castagno | miele di acacia | miele millefiori, de: honig | akazienhonig, pt: mel | mel de abelha, nl: honing, sv: honung | honungs, pl: miód | miodowy | miodem, cs: med | medový | medem, ru: мёд | медовый, uk: мед | медовий, bg: мед | меден, el: μέλι | μελιού, tr: bal | ballı, ar: عسل | هني | هاني, he: דבש | האני | חלת דבש | יערת דבש, hi: शहद | हनी, th: น้ำผึ้ง | ฮันนี่, vi: mật ong, id: madu, ms: madu, zh: 蜂蜜 | 蜜糖 | 蜜, ja: はちみつ | ハチミツ | 蜂蜜 | ハニー, ko: 꿀 | 허니 | 벌꿀 }
+  names: { en: honeyed | hot honey | wildflower honey | manuka | acacia honey | chestnut honey | honeycomb honey | tupelo | mike's hot honey | clover honey | orange blossom honey | buckwheat honey | miele | heather honey | sourwood, es: miel, fr: miel, it: miele | miele di castagno | miele di acacia | miele millefiori, de: honig | akazienhonig, pt: mel | mel de abelha, nl: honing, sv: honung | honungs, pl: miód | miodowy | miodem, cs: med | medový | medem, ru: мёд | медовый, uk: мед | медовий, bg: мед | меден, el: μέλι | μελιού, tr: bal | ballı, ar: عسل | هني | هاني, he: דבש | האני | חלת דבש | יערת דבש, hi: शहद | हनी, th: น้ำผึ้ง | ฮันนี่, vi: mật ong, id: madu, ms: madu, zh: 蜂蜜 | 蜜糖 | 蜜, ja: はちみつ | ハチミツ | 蜂蜜 | ハニー | みつ, ko: 꿀 | 허니 | 벌꿀 }
 
 bee pollen:
   is: honey
@@ -96,7 +96,7 @@ sweetener:
   tags: [sweetener, processed]
   role: sweet
   serving: 1
-  names: { en: artificial sweetener | stevia | sucralose | aspartame | saccharin | erythritol | xylitol | splenda | monk fruit | equal sweetener | sweet n low | truvia | allulose | canderel, es: edulcorante, fr: édulcorant, it: dolcificante, de: süßstoff | süßungsmittel, pt: adoçante | xilitol | eritritol | polióis | maltitol, ru: подсластитель, zh: 代糖, ja: 甘味料, he: ממתיק | סטיביה }
+  names: { en: artificial sweetener | stevia | sucralose | aspartame | saccharin | erythritol | xylitol | splenda | monk fruit | equal sweetener | sweet n low | truvia | allulose | canderel, es: edulcorante, fr: édulcorant, it: dolcificante, de: süßstoff | süßungsmittel, pt: adoçante | xilitol | eritritol | polióis | maltitol, ru: подсластитель, zh: 代糖, ja: 甘味料, he: ממתיק | סטיביה, th: หญ้าหวาน }
 
 jam:
   usda: 169641
@@ -255,7 +255,7 @@ toffee:
   sometimes: [soy, treeNuts]
   tags: [dairy]
   serving: 20
-  names: { en: butterscotch | toffee bits | english toffee | toffee pieces | butter brickle | brickle | buttercrunch, sv: kola, pl: toffi, ru: ириска | тоффи, ar: توفي, he: טופי, hi: बटरस्कॉच | बटर स्कॉच, zh: 太妃糖 | 太妃, ja: トフィー, ko: 토피, th: ท็อฟฟี่, fr: carambar }
+  names: { en: butterscotch | toffee bits | english toffee | toffee pieces | butter brickle | brickle | buttercrunch, sv: kola, pl: toffi, ru: ириска | тоффи, ar: توفي, he: טופי, hi: बटरस्कॉच | बटर स्कॉच, zh: 太妃糖 | 太妃, ja: トフィー, ko: 토피, th: ท็อฟฟี่ | ทอฟฟี่ | บัตเตอร์สก็อต | บัตเตอร์สก๊อต, fr: carambar }
 
 almond toffee:
   is: almond
@@ -319,7 +319,7 @@ marshmallow:
   sometimes: [egg]
   tags: [gelatin, processed]
   serving: 15
-  names: { en: mini marshmallows | marshmallow fluff | mallows, es: malvavisco | nubes, fr: guimauve | chamallow, pl: pianki, ru: маршмеллоу, uk: маршмелоу, ar: مارشميلو, he: מרשמלו, th: มาร์ชเมลโล่, zh: 棉花糖, ja: マシュマロ, ko: 마시멜로, pt: marshmellow | marchimelo, bg: маршмелоу }
+  names: { en: mini marshmallows | marshmallow fluff | mallows, es: malvavisco | nubes, fr: guimauve | chamallow, pl: pianki, ru: маршмеллоу, uk: маршмелоу, ar: مارشميلو, he: מרשמלו, th: มาร์ชเมลโล่ | แมชเมลโล, zh: 棉花糖, ja: マシュマロ, ko: 마시멜로, pt: marshmellow | marchimelo, bg: маршмелоу }
 
 sprinkles:
   is: sugar
@@ -356,7 +356,7 @@ peanut candy:
   tags: [dairy, lactose, sugar, processed]
   role: sweet
   serving: 30
-  names: { en: peanut butter cup | reese's | reeses | reese's pieces | snickers | butterfinger | moose tracks | payday | baby ruth | reese | pb cup | peanut m&ms | take 5 | mr goodbar | whatchamacallit | nutrageous | goo goo cluster | chick-o-stick | star bar | picnic bar | tagalong | nutty buddy | tin roof | chubby hubby | oh henry | clark bar | abba zaba | zagnut | buckeye candy, ru: сникерс, uk: снікерс, bg: сникърс, ar: سنيكرز, he: סניקרס, zh: 士力架, vi: kẹo đậu phộng | cu đơ, pt: charge | chocolate charge, es: conguitos | mantecol }
+  names: { en: peanut butter cup | reese's | reeses | reese's pieces | snickers | butterfinger | moose tracks | payday | baby ruth | reese | pb cup | peanut m&ms | take 5 | mr goodbar | whatchamacallit | nutrageous | goo goo cluster | chick-o-stick | star bar | picnic bar | tagalong | nutty buddy | tin roof | chubby hubby | oh henry | clark bar | abba zaba | zagnut | buckeye candy, ru: сникерс, uk: снікерс, bg: сникърс, ar: سنيكرز, he: סניקרס, zh: 士力架, vi: kẹo đậu phộng | cu đơ, pt: charge | chocolate charge, es: conguitos | mantecol, th: จับกิ้ม | ขนมจับกิ้ม | จันอับ }
 
 peanut brittle:
   is: peanut
@@ -394,7 +394,7 @@ chocolate nougat bar:
   usually: [gluten]
   sometimes: [peanuts]
   tags: [egg, processed]
-  names: { en: mars bar | milky way | 3 musketeers | three musketeers | creme egg | double decker bar }
+  names: { en: mars bar | milky way | 3 musketeers | three musketeers | creme egg | double decker bar, ko: 초코바 }
 
 sandwich cookie:
   is: wheat

@@ -13,7 +13,7 @@ leafy greens:
   nearest: true
   per100g: { kcal: 20, protein: 1.9, carb: 4.1, fat: 0.1, fibre: 2.1, sugar: 1.1, sodium: 179 }
   serving: 60
-  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette | tenerumi, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค | ผักเหลียง | ใบเหมียง | ผักเหมียง | ใบเหรียง | ฟักแม้ว | ผักปลัง | ใบยอ | ใบมะขาม, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen, he: עלים ירוקים מוקפצים | עלי סלק }
+  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette | tenerumi, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค | ผักเหลียง | ใบเหมียง | ผักเหมียง | ใบเหรียง | ฟักแม้ว | ผักปลัง | ใบยอ | ใบมะขาม | จิงจูฉ่าย | ลำเพ็ง | ใบปอ | ดอกโสน | ผำ | ไข่ผำ | กระถิน | ผักแขยง | ผักกะแยง | ผักติ้ว, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen, he: עלים ירוקים מוקפצים | עלי סלק }
 
 wild greens:
   is: leafy greens
@@ -42,7 +42,7 @@ lettuce:
   usda: 169249
   per100g: { kcal: 15, protein: 1.4, carb: 2.9, fat: 0.2, fibre: 1.3, sugar: 0.8, sodium: 28 }
   serving: 30
-  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga | enciam, fr: laitue | batavia | rougette | feuille de chêne, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι | λόλα, tr: marul | kıvırcık | lolorosso | lollo rosso | göbek salata, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה | לליק | לבבות חסה | חסה לאליק | ליטל ג'ם, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada | fumak, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 }
+  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga | enciam, fr: laitue | batavia | rougette | feuille de chêne, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι | λόλα, tr: marul | kıvırcık | lolorosso | lollo rosso | göbek salata, ar: خس | كابوتشا, he: חסה | לאליק | סלנובה | לליק | לבבות חסה | חסה לאליק | ליטל ג'ם, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada | fumak, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 | 프릴아이스 | 카이피라 }
 
 romaine:
   is: lettuce
@@ -63,7 +63,7 @@ arugula:
   usda: 169387
   per100g: { kcal: 25, protein: 2.6, carb: 3.7, fat: 0.7, fibre: 1.6, sugar: 2.1, sodium: 27 }
   serving: 20
-  names: { en: rocket | rucola | roquette | wild rocket | rocket leaves, es: rúcula | arúgula, fr: roquette, it: rucola | rughetta, de: rucola | rauke, pt: rúcula, nl: rucola, sv: ruccola, pl: rukola, cs: rukola, ru: руккола | рукола, uk: рукола, bg: рукола, el: ρόκα, tr: roka, ar: جرجير | روكا, he: רוקט | ארוגולה | אורוגולה | אורגולה | רוקולה | ג'רג'יר | עלי רוקט, hi: अरुगुला, th: ร็อกเก็ต, vi: rau rocket, id: arugula, ms: daun roket, zh: 芝麻菜 | 火箭菜, ja: ルッコラ, ko: 루꼴라 | 루콜라 }
+  names: { en: rocket | rucola | roquette | wild rocket | rocket leaves, es: rúcula | arúgula, fr: roquette, it: rucola | rughetta, de: rucola | rauke, pt: rúcula, nl: rucola, sv: ruccola, pl: rukola, cs: rukola, ru: руккола | рукола, uk: рукола, bg: рукола, el: ρόκα, tr: roka, ar: جرجير | روكا, he: רוקט | ארוגולה | אורוגולה | אורגולה | רוקולה | ג'רג'יר | עלי רוקט, hi: अरुगुला, th: ร็อกเก็ต | ร็อคเกต, vi: rau rocket, id: arugula, ms: daun roket, zh: 芝麻菜 | 火箭菜, ja: ルッコラ, ko: 루꼴라 | 루콜라 }
 
 lamb's lettuce:
   is: vegetable
@@ -98,7 +98,7 @@ spinach:
   usda: 168462
   per100g: { kcal: 23, protein: 2.9, carb: 3.6, fat: 0.4, fibre: 2.2, sugar: 0.4, sodium: 79 }
   serving: 60
-  names: { en: baby spinach | leaf spinach | palak | spinaci | horenso | sabanekh | sbanekh | keerai, es: espinaca | espinacas | espinacs, fr: épinards | tétragone, it: spinaci | spinacino, de: spinat | blattspinat, pt: espinafre, nl: spinazie, sv: spenat, pl: szpinak, cs: špenát | špenátový, ru: шпинат, uk: шпинат, bg: спанак | спаначен, el: σπανάκι, tr: ıspanak | ıspanaklı, ar: سبانخ, he: תרד, hi: पालक, th: ผักโขม | ปวยเล้ง | ผักขม, vi: cải bó xôi | rau chân vịt, id: bayam | bayem, ms: bayam, zh: 菠菜, ja: ほうれん草 | ホウレン草 | ほうれんそう | ホウレン, ko: 시금치 | 팔락 }
+  names: { en: baby spinach | leaf spinach | palak | spinaci | horenso | sabanekh | sbanekh | keerai, es: espinaca | espinacas | espinacs, fr: épinards | tétragone, it: spinaci | spinacino, de: spinat | blattspinat, pt: espinafre, nl: spinazie, sv: spenat, pl: szpinak, cs: špenát | špenátový, ru: шпинат, uk: шпинат, bg: спанак | спаначен, el: σπανάκι, tr: ıspanak | ıspanaklı, ar: سبانخ, he: תרד, hi: पालक, th: ผักโขม | ปวยเล้ง | ผักขม, vi: cải bó xôi | rau chân vịt, id: bayam | bayem, ms: bayam, zh: 菠菜, ja: ほうれん草 | ホウレン草 | ほうれんそう | ホウレン | ホーレン, ko: 시금치 | 팔락 }
 
 kale:
   is: vegetable
@@ -137,7 +137,7 @@ bok choy:
   is: vegetable
   usda: 170391
   per100g: { kcal: 12, protein: 1.6, carb: 1.8, fat: 0.2, fibre: 1, sugar: 0.8, sodium: 34 }
-  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי | באק צ'וי | פאק צ'וי, th: กวางตุ้งไต้หวัน, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy }
+  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי | באק צ'וי | פאק צ'וי, th: กวางตุ้งไต้หวัน | บ๊อกฉ่อย | บ๊อคชอย, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy }
 
 choy sum:
   is: vegetable
@@ -328,14 +328,14 @@ chili:
   per100g: { kcal: 40, protein: 1.9, carb: 8.8, fat: 0.4, fibre: 1.5, sugar: 5.3, sodium: 9 }
   role: seasoning
   serving: 6
-  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich | chilly | chiles | karam | milagai | lanka | aji | puya | mirasol, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça | dedo de moça, nl: chilipeper | spaanse peper | rode peper | lombok | lombokpeper | rawit | pepre, sv: chili, pl: chili | papryczka chili | chilli, cs: chilli | chilli paprička | papričky | paprička | feferony, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber, ar: فلفل حار | تشيلي, he: צ'ילי | פלפל חריף | צ'ילי אדום, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit | gendot | cabe gendot, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
+  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich | chilly | chiles | karam | milagai | lanka | aji | puya | mirasol, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça | dedo de moça, nl: chilipeper | spaanse peper | rode peper | lombok | lombokpeper | rawit | pepre, sv: chili, pl: chili | papryczka chili | chilli, cs: chilli | chilli paprička | papričky | paprička | feferony, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber, ar: فلفل حار | تشيلي, he: צ'ילי | פלפל חריף | צ'ילי אדום, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่ | ชี้ฟ้า, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit | gendot | cabe gendot, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
 
 green chili:
   is: chili
   usda: 170497
   per100g: { kcal: 40, protein: 2, carb: 9.5, fat: 0.2, fibre: 1.5, sugar: 5.1, sodium: 7 }
   serving: 8
-  names: { en: green chilli | green chile | serrano pepper | serrano chili | hatch chile | anaheim pepper | hari mirch | serrano chile | serranos, es: chile verde | chile serrano, fr: piment vert, hi: हरी मिर्च, vi: ớt xanh, id: cabai hijau, ms: cili hijau, zh: 尖椒 | 青辣椒, ja: 青唐辛子 | 万願寺とうがらし, ko: 청양고추 | 풋고추 | 청양 | 땡초 | 오이고추 | 아삭고추 | 아삭이고추 | 꽈리 | 청량고추 | 땡고추 | 오이맛고추, he: שיפקה | פלפל ירוק חריף | צ'ילי ירוק }
+  names: { en: green chilli | green chile | serrano pepper | serrano chili | hatch chile | anaheim pepper | hari mirch | serrano chile | serranos, es: chile verde | chile serrano, fr: piment vert, hi: हरी मिर्च, vi: ớt xanh, id: cabai hijau, ms: cili hijau, zh: 尖椒 | 青辣椒, ja: 青唐辛子 | 万願寺とうがらし, ko: 청양고추 | 풋고추 | 청양 | 땡초 | 오이고추 | 아삭고추 | 아삭이고추 | 꽈리 | 청량고추 | 땡고추 | 오이맛고추 | 청양초, he: שיפקה | פלפל ירוק חריף | צ'ילי ירוק }
 
 jalapeño:
   is: chili
@@ -365,7 +365,7 @@ eggplant:
   usda: 169229
   per100g: { kcal: 35, protein: 0.8, carb: 8.7, fat: 0.2, fibre: 2.5, sugar: 3.2, sodium: 1 }
   serving: 110
-  names: { en: aubergine | brinjal | egg plant | baingan | melanzane | nasu | talong | garden egg | vankaya | gutti vankaya | baigan | batinjan | kathirikai | kathrikai | makua | makuea | ma kua | qie zi | qiezi | begun | bengan, es: berenjena | albergínia, fr: aubergine, it: melanzana | melanzane, de: aubergine | auberginen | melanzani | eierfrucht, pt: berinjela | beringela | jiló, nl: aubergine | eierplant | antroewa, sv: aubergine | äggplanta | aubergin, pl: bakłażan, cs: lilek | lilku, ru: баклажан, uk: баклажан, bg: патладжан | син домат, el: μελιτζάνα | μελιτζάνες, tr: patlıcan | patlıcanlı | patlıcanı | söğürme, ar: باذنجان | بتنجان, he: חציל | חצילים | מלנזנה | חצילונים | נאסו, hi: बैंगन, th: มะเขือยาว | มะเขือ | มะเขือม่วง, vi: cà tím | cà, id: terong | terung, ms: terung, zh: 茄子 | 茄 | 矮瓜, ja: なす | ナス | 茄子 | 賀茂なす | 水なす | 長なす | 米なす, ko: 가지 }
+  names: { en: aubergine | brinjal | egg plant | baingan | melanzane | nasu | talong | garden egg | vankaya | gutti vankaya | baigan | batinjan | kathirikai | kathrikai | makua | makuea | ma kua | qie zi | qiezi | begun | bengan | makua yao | makhuea yao | ma kuer, es: berenjena | albergínia, fr: aubergine, it: melanzana | melanzane, de: aubergine | auberginen | melanzani | eierfrucht, pt: berinjela | beringela | jiló, nl: aubergine | eierplant | antroewa, sv: aubergine | äggplanta | aubergin, pl: bakłażan, cs: lilek | lilku, ru: баклажан, uk: баклажан, bg: патладжан | син домат, el: μελιτζάνα | μελιτζάνες, tr: patlıcan | patlıcanlı | patlıcanı | söğürme, ar: باذنجان | بتنجان, he: חציל | חצילים | מלנזנה | חצילונים | נאסו, hi: बैंगन, th: มะเขือยาว | มะเขือ | มะเขือม่วง, vi: cà tím | cà, id: terong | terung, ms: terung, zh: 茄子 | 茄 | 矮瓜, ja: なす | ナス | 茄子 | 賀茂なす | 水なす | 長なす | 米なす, ko: 가지 }
 
 thai eggplant:
   is: eggplant
@@ -430,7 +430,7 @@ chayote:
   is: vegetable
   usda: 170403
   per100g: { kcal: 24, protein: 0.6, carb: 5.1, fat: 0.5, fibre: 2.8, sugar: 1.9, sodium: 1 }
-  names: { en: choko | mirliton | christophine, es: chayote, fr: christophine, pt: chuchu | xuxu, vi: su su, id: labu siam | jipang, zh: 佛手瓜 }
+  names: { en: choko | mirliton | christophine, es: chayote, fr: christophine, pt: chuchu | xuxu, vi: su su, id: labu siam | jipang, zh: 佛手瓜, th: ซาโยเต้ | ฟักม้ง | มะระแม้ว | มะระหวาน }
 
 okra:
   is: vegetable
@@ -587,7 +587,7 @@ turnip:
   is: vegetable
   usda: 170058
   per100g: { kcal: 22, protein: 0.7, carb: 5.1, fat: 0.1, fibre: 2, sugar: 3, sodium: 16 }
-  names: { en: shalgam | hakurei | tokyo turnip, es: nabo, fr: navet, it: rapa | rape, de: rübe | rüben | mairübe, pt: nabo, nl: raap | meiraap | raapstelen | meiknol, sv: majrova, pl: rzepa, cs: tuřín | vodnice, ru: репа, uk: ріпа, bg: бяла ряпа, el: γογγύλι, tr: şalgam turpu, ar: لفت, he: לפת, hi: शलगम, th: เทอร์นิป, vi: củ cải tròn, id: lobak cina, ms: turnip, zh: 芜菁 | 大头菜, ja: かぶ | カブ | 蕪, ko: 순무 }
+  names: { en: shalgam | hakurei | tokyo turnip, es: nabo, fr: navet, it: rapa | rape, de: rübe | rüben | mairübe, pt: nabo, nl: raap | meiraap | raapstelen | meiknol, sv: majrova, pl: rzepa, cs: tuřín | vodnice, ru: репа, uk: ріпа, bg: бяла ряпа, el: γογγύλι, tr: şalgam turpu, ar: لفت, he: לפת, hi: शलगम, th: เทอร์นิป, vi: củ cải tròn, id: lobak cina, ms: turnip, zh: 芜菁 | 大头菜, ja: かぶ | カブ | 蕪 | かぶら, ko: 순무 }
 
 rutabaga:
   is: vegetable
@@ -627,7 +627,7 @@ yam:
   tags: [starchy]
   role: starch
   serving: 130
-  names: { en: chinese yam | mountain yam | nagaimo | yamaimo, es: ñame, fr: igname, de: yamswurzel, pt: inhame, hi: जिमीकंद, vi: khoai mỡ, zh: 山药 | 淮山 | 铁棍山药 | 长山药 | 怀山, ja: 山芋 | 長芋 | 長いも | 自然薯 | 大和芋 | むかご, ko: 참마 | 산마 | 마 }
+  names: { en: chinese yam | mountain yam | nagaimo | yamaimo, es: ñame, fr: igname, de: yamswurzel, pt: inhame, hi: जिमीकंद, vi: khoai mỡ, zh: 山药 | 淮山 | 铁棍山药 | 长山药 | 怀山, ja: 山芋 | 長芋 | 長いも | 自然薯 | 大和芋 | むかご, ko: 참마 | 산마 | 마, th: กลอย | มันมือเสือ | มันขี้หนู }
 
 tuber:
   is: vegetable
@@ -707,7 +707,7 @@ lotus root:
   usda: 168430
   per100g: { kcal: 66, protein: 1.6, carb: 16, fat: 0.1, fibre: 3.1, sugar: 0.5, sodium: 45 }
   serving: 70
-  names: { en: renkon | lotus stem | lotus chips | lotus crisps, de: lotuswurzel, hi: कमल ककड़ी | नदरू, th: รากบัว, vi: củ sen | ngó sen, zh: 莲藕 | 藕 | 藕片, ja: れんこん | レンコン | 蓮根, ko: 연근, he: שורש לוטוס }
+  names: { en: renkon | lotus stem | lotus chips | lotus crisps, de: lotuswurzel, hi: कमल ककड़ी | नदरू, th: รากบัว | หลดบัว, vi: củ sen | ngó sen, zh: 莲藕 | 藕 | 藕片, ja: れんこん | レンコン | 蓮根, ko: 연근, he: שורש לוטוס }
 
 water chestnut:
   is: vegetable
@@ -834,7 +834,7 @@ avocado:
   per100g: { kcal: 160, protein: 2, carb: 8.5, fat: 14.7, fibre: 6.7, sugar: 0.7, sodium: 7 }
   tags: [fodmap]
   serving: 60
-  names: { en: avo | smashed avocado | hass avocado | aguacate | palta | butter fruit, es: aguacate | palta, fr: avocat, it: avocado, de: avocado, pt: abacate, nl: avocado, sv: avokado, pl: awokado, cs: avokádo, ru: авокадо, uk: авокадо, bg: авокадо, el: αβοκάντο, tr: avokado, ar: أفوكادو | افوكا, he: אבוקדו, hi: एवोकाडो, th: อะโวคาโด | อโวคาโด, vi: quả bơ | trái bơ | bơ sáp | bơ trái | bơ tươi dầm, id: alpukat | avokad | alpokat | pokat, ms: avokado, zh: 牛油果 | 鳄梨 | 酪梨 | 奶油果 | 牛油果汁, ja: アボカド | アボガド, ko: 아보카도 | 아보 }
+  names: { en: avo | smashed avocado | hass avocado | aguacate | palta | butter fruit, es: aguacate | palta, fr: avocat, it: avocado, de: avocado, pt: abacate, nl: avocado, sv: avokado, pl: awokado, cs: avokádo, ru: авокадо, uk: авокадо, bg: авокадо, el: αβοκάντο, tr: avokado, ar: أفوكادو | افوكا, he: אבוקדו, hi: एवोकाडो, th: อะโวคาโด | อโวคาโด | อโวคาโด้ | อาโวคาโด, vi: quả bơ | trái bơ | bơ sáp | bơ trái | bơ tươi dầm, id: alpukat | avokad | alpokat | pokat, ms: avokado, zh: 牛油果 | 鳄梨 | 酪梨 | 奶油果 | 牛油果汁, ja: アボカド | アボガド, ko: 아보카도 | 아보 }
 
 olive:
   is: vegetable
@@ -850,7 +850,7 @@ caper:
   per100g: { kcal: 23, protein: 2.4, carb: 4.9, fat: 0.9, fibre: 3.2, sugar: 0.4, sodium: 2348 }
   role: topping
   serving: 8
-  names: { en: caperberry | caper berry, es: alcaparras, fr: câpres, it: capperi | fiori di cappero | fiore di cappero | cucunci | frutti del cappero, de: kapern, pt: alcaparras, nl: kappertjes, sv: kapris, pl: kapary, cs: kapary, ru: каперсы, uk: каперси, bg: каперси, el: κάπαρη | καπαρόφυλλα, tr: kapari, ar: قبار | كبر, he: צלפים, hi: केपर्स, th: เคเปอร์, vi: nụ bạch hoa, id: kaper, ms: kaper, zh: 酸豆 | 水瓜柳 | 刺山柑 | 破布子 | 树子, ja: ケッパー | ケーパー, ko: 케이퍼 }
+  names: { en: caperberry | caper berry, es: alcaparras, fr: câpres, it: capperi | fiori di cappero | fiore di cappero | cucunci | frutti del cappero, de: kapern, pt: alcaparras, nl: kappertjes, sv: kapris, pl: kapary, cs: kapary, ru: каперсы, uk: каперси, bg: каперси, el: κάπαρη | καπαρόφυλλα, tr: kapari, ar: قبار | كبر, he: צלפים, hi: केपर्स, th: เคเปอร์ | เคปเปอร์, vi: nụ bạch hoa, id: kaper, ms: kaper, zh: 酸豆 | 水瓜柳 | 刺山柑 | 破布子 | 树子, ja: ケッパー | ケーパー, ko: 케이퍼 }
 
 cactus:
   is: vegetable
@@ -873,7 +873,7 @@ banana blossom:
   nearest: true
   per100g: { kcal: 27, protein: 2.6, carb: 5.2, fat: 0.3, fibre: 2.2, sugar: 3, sodium: 4 }
   serving: 60
-  names: { en: banana flower | banana heart, th: หัวปลี, vi: hoa chuối | bắp chuối, id: jantung pisang, ms: jantung pisang }
+  names: { en: banana flower | banana heart, th: หัวปลี | หยวก | หยวกกล้วย, vi: hoa chuối | bắp chuối, id: jantung pisang, ms: jantung pisang }
 
 celtuce:
   is: vegetable
@@ -886,7 +886,7 @@ fernbrake:
   usda: 169405
   per100g: { kcal: 34, protein: 4.6, carb: 5.5, fat: 0.4, fibre: 0, sugar: 0, sodium: 1 }
   serving: 40
-  names: { en: fiddlehead | bracken | gosari | sansai, ru: папоротник, th: ผักกูด, id: pakis, ms: pucuk paku | midin, zh: 蕨菜 | 山苏 | 过猫 | 蕨根, ja: 山菜 | ぜんまい | わらび, ko: 고사리 }
+  names: { en: fiddlehead | bracken | gosari | sansai, ru: папоротник, th: ผักกูด | ใบกูด, id: pakis, ms: pucuk paku | midin, zh: 蕨菜 | 山苏 | 过猫 | 蕨根, ja: 山菜 | ぜんまい | わらび, ko: 고사리 }
 
 moringa:
   is: vegetable
@@ -925,7 +925,7 @@ seaweed:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 20
-  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | codium, es: alga | algas | lechuga de mar | kaiso | yuyo, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger | söl, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה | אצות ים, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ | おきゅうと, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 | 해조류 | 매생잇 }
+  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | codium, es: alga | algas | lechuga de mar | kaiso | yuyo, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger | söl, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה | אצות ים, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜 | 苔条, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ | おきゅうと, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 | 해조류 | 매생잇 | 청미채 }
 
 nori:
   is: seaweed
@@ -940,14 +940,14 @@ wakame:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 25
-  names: { en: miyeok, ru: вакаме | чукка, bg: уакаме, zh: 裙带菜 | 海带芽, ja: わかめ | ワカメ | 若布, ko: 미역 | 미역줄기 | 물미역 | 쇠미역 | 미역귀, he: וואקמה | ווקאמה }
+  names: { en: miyeok, ru: вакаме | чукка, bg: уакаме, zh: 裙带菜 | 海带芽, ja: わかめ | ワカメ | 若布, ko: 미역 | 미역줄기 | 물미역 | 쇠미역 | 미역귀 | 와카메, he: וואקמה | ווקאמה, th: วากาเมะ }
 
 kombu:
   is: seaweed
   usda: 168457
   per100g: { kcal: 43, protein: 1.7, carb: 9.6, fat: 0.6, fibre: 1.3, sugar: 0.6, sodium: 233 }
   serving: 15
-  names: { en: kelp | konbu | dasima, ru: комбу | ламинария, zh: 海带 | 昆布 | 海带结, ja: 昆布 | こんぶ, ko: 다시마, he: קומבו }
+  names: { en: kelp | konbu | dasima, ru: комбу | ламинария, zh: 海带 | 昆布 | 海带结, ja: 昆布 | こんぶ, ko: 다시마, he: קומבו, th: คอมบุ }
 
 spirulina:
   is: seaweed
@@ -973,7 +973,7 @@ pickled vegetables:
   sometimes: [mustard, sulphites]
   role: topping
   serving: 35
-  names: { en: mixed pickles | giardiniera | torshi | tursu | pickled veg | pickled turnip | pickled carrot | pickled cabbage | escabeche vegetables, es: encurtidos, fr: légumes marinés, it: sottaceti | giardiniera | condiriso, de: eingelegtes gemüse, pt: legumes em conserva, nl: tafelzuur | zuurgoed, sv: picklade grönsaker, pl: kiszonki | pikle, cs: nakládaná zelenina, ru: соленья | разносолы, uk: соління, bg: туршия, el: τουρσί, tr: turşu, ar: مخلل | مخللات | طرشي | كبيس, he: חמוצים | טורשי | מוחמצים | כבושים, hi: सिरके वाली सब्ज़ी, th: ผักดอง, vi: dưa góp | dưa món | cà muối | dưa muối | dưa | dưa giá | sung muối | nhút, id: acar sayur, ms: jeruk, zh: 泡菜 | 咸菜 | 腌菜 | 酱菜 | 酱瓜 | 藠头, ja: 野菜のピクルス, ko: 절임채소 | 오복지 | 짠지 | 후쿠진즈케 }
+  names: { en: mixed pickles | giardiniera | torshi | tursu | pickled veg | pickled turnip | pickled carrot | pickled cabbage | escabeche vegetables, es: encurtidos, fr: légumes marinés, it: sottaceti | giardiniera | condiriso, de: eingelegtes gemüse, pt: legumes em conserva, nl: tafelzuur | zuurgoed, sv: picklade grönsaker, pl: kiszonki | pikle, cs: nakládaná zelenina, ru: соленья | разносолы, uk: соління, bg: туршия, el: τουρσί, tr: turşu, ar: مخلل | مخللات | طرشي | كبيس, he: חמוצים | טורשי | מוחמצים | כבושים, hi: सिरके वाली सब्ज़ी, th: ผักดอง, vi: dưa góp | dưa món | cà muối | dưa muối | dưa | dưa giá | sung muối | nhút, id: acar sayur, ms: jeruk, zh: 泡菜 | 咸菜 | 腌菜 | 酱菜 | 酱瓜 | 藠头, ja: 野菜のピクルス, ko: 절임채소 | 짠지 | 후쿠진즈케 }
 
 pickled onion:
   is: onion
@@ -1008,7 +1008,7 @@ pickled mustard greens:
   sometimes: [mustard]
   role: topping
   serving: 30
-  names: { en: suan cai | zha cai | ya cai | takana | preserved vegetable | preserved mustard greens | mei cai | sour mustard, th: ผักกาดดอง | เกี่ยมฉ่าย, vi: dưa chua | dưa cải | cải chua, id: sayur asin, zh: 酸菜 | 榨菜 | 雪菜 | 梅菜 | 梅干菜 | 芽菜 | 雪里蕻 | 冬菜 | 雪里红 | 老坛 | 老坛酸菜 | 冲菜 | 橄榄角 | 盐菜 | 倒笃菜, ja: 高菜 | ザーサイ | 搾菜 | 野沢菜, ko: 짜사이 | 쨔샤이 | 짜샤이 | 자차이 | 짜차이 }
+  names: { en: suan cai | zha cai | ya cai | takana | preserved vegetable | preserved mustard greens | mei cai | sour mustard, th: ผักกาดดอง | เกี่ยมฉ่าย | เกี้ยมฉ่าย, vi: dưa chua | dưa cải | cải chua, id: sayur asin, zh: 酸菜 | 榨菜 | 雪菜 | 梅菜 | 梅干菜 | 芽菜 | 雪里蕻 | 冬菜 | 雪里红 | 老坛 | 老坛酸菜 | 冲菜 | 橄榄角 | 盐菜 | 倒笃菜, ja: 高菜 | ザーサイ | 搾菜 | 野沢菜, ko: 짜사이 | 쨔샤이 | 짜샤이 | 자차이 | 짜차이 }
 
 pepperoncini:
   is: chili

@@ -48,7 +48,7 @@ dashi:
   defining: water 98
   usual: bonito flakes 1, kombu 1
   occasional: dried anchovy
-  names: { en: dashi stock | dashi broth | bonito broth, ru: даси, zh: 出汁 | 日式高汤, ja: だし | ダシ | 出し, ko: 다시 육수, he: דאשי }
+  names: { en: dashi stock | dashi broth | bonito broth, ru: даси, zh: 出汁 | 日式高汤, ja: だし | ダシ | 出し, ko: 다시 육수, he: דאשי, th: ดาชิ }
 mentsuyu:
   role: sauce
   serving: 60
@@ -99,7 +99,7 @@ ponzu:
   defining: soy sauce 45, lemon juice 25
   usual: rice vinegar 10, mirin 10, dashi 10
   occasional: yuzu
-  names: { en: ponzu sauce, ru: понзу, ja: ポン酢 | ぽん酢 | ポンズ | ぽんず, ko: 폰즈, he: פונזו, th: พอนสึ }
+  names: { en: ponzu sauce, ru: понзу, ja: ポン酢 | ぽん酢 | ポンズ | ぽんず, ko: 폰즈, he: פונזו, th: พอนสึ | พอนซึ }
 tonkatsu sauce:
   role: sauce
   serving: 25
@@ -149,7 +149,7 @@ miso glaze:
   defining: miso 50, sugar 20
   usual: mirin 18, sake 12
   occasional: dashi, sesame, egg yolk
-  names: { en: miso sauce | dengaku miso, zh: 田楽味噌 | 酢味噌, ja: 味噌だれ, he: זיגוג מיסו }
+  names: { en: miso sauce | dengaku miso, zh: 田楽味噌 | 酢味噌, ja: 味噌だれ, he: זיגוג מיסו, th: ไซเกียว }
 miso dressing:
   role: sauce
   serving: 30
@@ -181,7 +181,7 @@ tenkasu:
   defining: wheat flour 48, vegetable oil 48
   usual: egg 4
   occasional: shrimp, squid
-  names: { en: tempura crunch | tempura crumbs, ja: 天かす | 揚げ玉 | 天カス, he: שבבי טמפורה | פתיתי טמפורה }
+  names: { en: tempura crunch | tempura crumbs, ja: 天かす | 揚げ玉 | 天カス | ハイカラ, he: שבבי טמפורה | פתיתי טמפורה }
 panko coating:
   role: starch
   serving: 45

@@ -4,7 +4,7 @@ gochujang:
   defining: chili flakes 14, corn syrup 30, water 25, soy 8
   usual: rice flour 10, wheat flour 7, salt 6
   occasional: barley
-  names: { en: gochujang sauce | korean chili paste | korean chilli paste | kochujang, ru: кочудян, zh: 韩式辣酱, ja: コチュジャン, ko: 고추장 | 약고추장 | 볶음고추장, uk: кочуджан, th: โคชูจัง, he: גוצ'וג'אנג | קוצ'וג'אן | גוצ'וג'אן }
+  names: { en: gochujang sauce | korean chili paste | korean chilli paste | kochujang, ru: кочудян, zh: 韩式辣酱, ja: コチュジャン, ko: 고추장 | 약고추장 | 볶음고추장, uk: кочуджан, th: โคชูจัง | โกชูจัง, he: גוצ'וג'אנג | קוצ'וג'אן | גוצ'וג'אן }
 ssamjang:
   role: sauce
   serving: 20
@@ -47,7 +47,7 @@ yangnyeom sauce:
   defining: gochujang 20, corn syrup 35
   usual: ketchup 22, soy sauce 9, garlic 7, sugar 6, sesame 1
   occasional: peanut
-  names: { en: korean sweet and spicy sauce, ko: 양념소스 | 양념치킨소스, vi: xốt hàn | sốt hàn }
+  names: { en: korean sweet and spicy sauce, ko: 양념소스 | 양념치킨소스, vi: xốt hàn | sốt hàn, th: ยังนยอม | ยังยอม }
 namul seasoning:
   role: seasoning
   serving: 10
@@ -137,3 +137,9 @@ korean stock:
   usual: dried anchovy 1.5, beef 4, kombu 0.5, soy sauce 2
   occasional: dried shrimp, clam
   names: { ko: 육수 | 비법육수 | 특제육수 }
+
+ketchup mayonnaise:
+  role: sauce
+  serving: 20
+  defining: mayonnaise 60, ketchup 40
+  names: { ko: 케요네즈 | 케요네스 | 케찹마요 }

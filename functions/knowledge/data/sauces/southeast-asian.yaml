@@ -81,7 +81,7 @@ nam jim seafood:
   serving: 30
   defining: lime juice 35, green chili 12, garlic 12
   usual: fish sauce 28, sugar 12, cilantro 3
-  names: { en: nam jim, th: น้ำจิ้มซีฟู้ด }
+  names: { en: nam jim, th: น้ำจิ้มซีฟู้ด | น้ำจิ้มทะเล }
 nam jim jaew:
   role: sauce
   serving: 25
@@ -215,7 +215,7 @@ kaya:
   serving: 25
   defining: coconut milk 38, egg 28, sugar 34
   occasional: pandan
-  names: { en: coconut jam | kaya jam, id: selai srikaya | srikaya | sarikaya, zh: 咖椰, vi: cadé | ca dé }
+  names: { en: coconut jam | kaya jam, id: selai srikaya | srikaya | sarikaya, zh: 咖椰, vi: cadé | ca dé, th: คายา | กาย่า }
 kroeung:
   role: seasoning
   serving: 30
@@ -294,3 +294,10 @@ vietnamese hot sauce glaze:
   usual: ketchup 25, sugar 18, fish sauce 10, garlic 6
   occasional: gochujang, soy sauce, sesame
   names: { vi: sốt cay | xốt cay | sốt cay ngọt }
+
+sesame peanut salt:
+  role: seasoning
+  serving: 15
+  defining: sesame 45
+  usual: peanut 45, salt 6, sugar 4
+  names: { vi: muối vừng | muối mè | muối đậu phộng }

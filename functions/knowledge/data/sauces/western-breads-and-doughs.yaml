@@ -4,7 +4,7 @@ bread:
   defining: wheat flour 64, water 30
   usual: yeast 1, vegetable oil 2, sugar 2, salt 1.2
   occasional: milk, soy, sesame
-  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers | roosterkoek | roosterbrood | potbrood | rewena | ujeqe | dombolo, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd | formfranska, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb | chlebem, ru: хлеб | батон | калач | матнакаш, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek | somun, ar: خبز, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד | לחם כפרי | לחם לבן | לחם שחור | לחם קל | פרוסת לחם | כיכר | ברד בסקט | לחם פרנה | לחם איכרים, hi: ब्रेड, th: ขนมปัง | ปัง | หนมปัง | เบรด, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド | 食パン, ko: 빵 | 브레드 | 식빵 | 빠네, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
+  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers | roosterkoek | roosterbrood | potbrood | rewena | ujeqe | dombolo, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd | formfranska, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb | chlebem, ru: хлеб | батон | калач | матнакаш, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek | somun, ar: خبز, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד | לחם כפרי | לחם לבן | לחם שחור | לחם קל | פרוסת לחם | כיכר | ברד בסקט | לחם פרנה | לחם איכרים, hi: ब्रेड, th: ขนมปัง | ปัง | หนมปัง | เบรด, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド | 食パン, ko: 빵 | 브레드 | 식빵, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
 
 toast:
   role: starch
@@ -67,7 +67,7 @@ focaccia:
   defining: wheat flour 60, water 28, olive oil 10
   usual: yeast 1, rosemary 0.3, salt 1.5
   occasional: soybean oil
-  names: { fr: fougasse, it: schiacciata | focacce | scaccia | scacciata | covaccino | schiaccia | ciaccino | scrocchiarella | ciaccia | strazzata | sardenaira | fugassa, ru: фокачча, bg: фокача, he: פוקאצ'ה | פוקצ'ה | פוקצ'ת | פוקצ'ינה, zh: 佛卡夏, ja: フォカッチャ | フォッカチオ, ko: 포카치아, uk: фокача, el: φοκάτσια, ar: فوكاشيا, hi: फोकाचा, th: ฟอคคาเซีย, pt: corniccione | cornicione, cs: fokáča, pl: foccacio | foccacia }
+  names: { fr: fougasse, it: schiacciata | focacce | scaccia | scacciata | covaccino | schiaccia | ciaccino | scrocchiarella | ciaccia | strazzata | sardenaira | fugassa, ru: фокачча, bg: фокача, he: פוקאצ'ה | פוקצ'ה | פוקצ'ת | פוקצ'ינה, zh: 佛卡夏, ja: フォカッチャ | フォッカチオ | フォッカ, ko: 포카치아, uk: фокача, el: φοκάτσια, ar: فوكاشيا, hi: फोकाचा, th: ฟอคคาเซีย, pt: corniccione | cornicione, cs: fokáča, pl: foccacio | foccacia }
 
 bread roll:
   role: starch
@@ -107,7 +107,7 @@ brioche:
   defining: wheat flour 50, egg 16, butter 13
   usual: milk 12, sugar 7, yeast 1, salt 1
   occasional: soy, sesame
-  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf | zopf | butterzopf | striezel | züpfe, pl: bułka maślana | brioszka, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช, cs: brioška | brioškový, vi: bánh mì hoa cúc | bánh hoa cúc | bánh mỳ hoa cúc, fr: kougelhopf | kugelhopf | cramique | pastis landais | gâche | pogne | fouace | pompe à l'huile }
+  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf | zopf | butterzopf | striezel | züpfe, pl: bułka maślana | brioszka, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช | บริออช, cs: brioška | brioškový, vi: bánh mì hoa cúc | bánh hoa cúc | bánh mỳ hoa cúc, fr: kougelhopf | kugelhopf | cramique | pastis landais | gâche | pogne | fouace | pompe à l'huile }
 
 challah:
   role: starch
@@ -177,7 +177,7 @@ pita:
   defining: wheat flour 69, water 28
   usual: yeast 1, olive oil 1, salt 1.2
   occasional: sesame, milk, dough improver
-  names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio | pão árabe, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια | πίττα, ar: خبز عربي, he: פיתה | פיתה לבנה | פיתונת, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า, cs: pitě, pl: pita | pitą | picie | pity | grube ciasto, ms: roti arab }
+  names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio | pão árabe, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια | πίττα, ar: خبز عربي, he: פיתה | פיתה לבנה | פיתונת, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า | พิตต้า, cs: pitě, pl: pita | pitą | picie | pity | grube ciasto, ms: roti arab }
 
 flour tortilla:
   role: starch
@@ -185,7 +185,7 @@ flour tortilla:
   defining: wheat flour 62, water 27
   usual: vegetable oil 6, salt 1.6, soybean oil 3
   occasional: lard
-  names: { en: tortilla | wheat tortilla | tortilla wrap | spinach wrap | spinach tortilla | wheat wrap | tomato wrap | tortilla bowl | flour tortilla chips, es: tortilla de harina | tortilla de trigo, de: weizentortilla, ru: тортилья, bg: тортила, ar: تورتيلا | تورتيا, he: טורטייה | טורטיה, zh: 墨西哥薄饼, ja: トルティーヤ, ko: 또띠아, cs: tortila | tortille | tortile, pt: tortilha | rap10 | pão folha, nl: tarwetortilla, th: ตอร์ติญ่า, el: αραβική | τορτίγια, pl: cienkie ciasto }
+  names: { en: tortilla | wheat tortilla | tortilla wrap | spinach wrap | spinach tortilla | wheat wrap | tomato wrap | tortilla bowl | flour tortilla chips, es: tortilla de harina | tortilla de trigo, de: weizentortilla, ru: тортилья, bg: тортила, ar: تورتيلا | تورتيا, he: טורטייה | טורטיה, zh: 墨西哥薄饼, ja: トルティーヤ, ko: 또띠아, cs: tortila | tortille | tortile, pt: tortilha | rap10 | pão folha, nl: tarwetortilla, th: ตอร์ติญ่า | ทอร์ทิลล่า | ตอติญ่า, el: αραβική | τορτίγια, pl: cienkie ciasto }
 
 corn tortilla:
   role: starch

@@ -59,7 +59,7 @@ vodka sauce:
   defining: tomato sauce 70, cream 22, vodka 3
   usual: parmesan 4, butter 2
   occasional: pancetta
-  names: { en: blush sauce | rosa sauce | tomato cream sauce | rose sauce | alla vodka | aurora sauce | parma rosa, de: tomatenrahmsauce | tomatensahnesauce, ko: 로제소스 | 로제, ar: بينك صوص | صوص روزيه, he: רוטב רוזה | רוזה, hi: पिंक सॉस, zh: 粉红酱, ja: トマトクリーム, es: salsa mixta | scarparo | salsa scarparo, it: al baffo | alla cubana | all'aurora }
+  names: { en: blush sauce | rosa sauce | tomato cream sauce | rose sauce | alla vodka | aurora sauce | parma rosa, de: tomatenrahmsauce | tomatensahnesauce, ko: 로제소스 | 로제, ar: بينك صوص | صوص روزيه, he: רוטב רוזה | רוזה, hi: पिंक सॉस, zh: 粉红酱, ja: トマトクリーム, es: salsa mixta | scarparo | salsa scarparo, it: al baffo | alla cubana | all'aurora, th: พิงค์ซอส }
 
 bolognese sauce:
   role: sauce
@@ -146,7 +146,7 @@ demi-glace:
   defining: beef stock 85
   usual: red wine 6, tomato paste 3, butter 4, wheat flour 3
   occasional: soy sauce
-  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert | charcutière, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас | демигласс, ja: デミグラスソース | デミグラス | デミ | ブラウンソース | デミソース, ko: 데미글라스, cs: silná šťáva, he: דמי גלאס | דמי גלס, th: เดมิกลาส, bg: демиглас, uk: деміглас, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس }
+  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert | charcutière, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас | демигласс, ja: デミグラスソース | デミグラス | デミ | ブラウンソース | デミソース, ko: 데미글라스 | 데미, cs: silná šťáva, he: דמי גלאס | דמי גלס, th: เดมิกลาส, bg: демиглас, uk: деміглас, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس }
 
 red wine sauce:
   role: sauce
