@@ -11,6 +11,8 @@ const KINDS = { ingredients: 'ingredient', sauces: 'sauce', dishes: 'dish' };
 const INHERITED_VALUES = ['role', 'serving', 'per100g', 'course', 'method', 'main', 'pieces'];
 const INHERITED_LISTS = ['allergens', 'usually', 'sometimes', 'tags'];
 
+const NONE = [];
+
 export const isFood = (meaning) => Boolean(meaning?.lineage);
 
 /** Whether a food is, or descends from, the one with this key. */
@@ -39,23 +41,21 @@ const createFood = ({ key, kind, file, cuisine }, record) => ({
   usual: record.usual,
   occasional: record.occasional,
   per100g: record.per100g,
-  allergens: record.allergens ?? [],
-  usually: record.usually ?? [],
-  sometimes: record.sometimes ?? [],
-  tags: record.tags ?? [],
+  allergens: record.allergens ?? NONE,
+  usually: record.usually ?? NONE,
+  sometimes: record.sometimes ?? NONE,
+  tags: record.tags ?? NONE,
 });
 
 /** Reads "rice noodles 220, egg 50" as [{ name, grams }]; grams is undefined where none is written. */
-function parseParts(text) {
-  return String(text ?? '')
-    .split(',')
-    .map((part) => part.trim())
-    .filter(Boolean)
-    .map((part) => {
-      const [, name = part, grams] = part.match(/^(.+) (\d+(?:\.\d+)?)$/) ?? [];
-      return { name, grams: grams && Number(grams) };
-    });
-}
+const parseParts = (text) =>
+  (text?.split(/, */) ?? []).map((part) => {
+    const end = part.search(/ [\d.]+$/);
+    return {
+      name: end < 0 ? part : part.slice(0, end),
+      grams: end < 0 ? undefined : Number(part.slice(end)),
+    };
+  });
 
 /**
  * Every ingredient, sauce and dish ("foods") and every cuisine, from the parsed data files.
@@ -95,7 +95,7 @@ export function createCatalog(files) {
     for (const parent of food.lineage.slice(1)) {
       for (const field of INHERITED_VALUES) food[field] ??= parent[field];
       for (const field of INHERITED_LISTS.filter((list) => parent[list].length > 0)) {
-        food[field] = [...new Set([...(food[field] ?? []), ...parent[field]])];
+        food[field] = [...new Set([...food[field], ...parent[field]])];
       }
     }
   }

@@ -1,17 +1,8 @@
 import { ALLERGENS, CONFIDENCES } from '@platelight/domain/codes';
 import { DEFINING, OCCASIONAL, USUAL } from '../catalog/catalog.js';
-import { memoize } from '../memoize.js';
 import { createEvidence } from './evidence.js';
 import { createKitchen } from './kitchen.js';
 import { isMadeOf } from './other-allergens.js';
-
-const STRENGTHS = { allergens: DEFINING, usually: USUAL, sometimes: OCCASIONAL };
-
-const allergensIn = memoize((food) =>
-  Object.entries(STRENGTHS).flatMap(([list, strength]) =>
-    food[list].map((code) => ({ code, strength })),
-  ),
-);
 
 /** Of two findings as confident, the one from the later source is shown. */
 const SOURCES = ['kitchen', 'recipe', 'printed'];
@@ -28,25 +19,23 @@ function createTally() {
     const rank = (standing * SOURCES.length + SOURCES.indexOf(source)) * MOST_DIRECT + directness;
     if (!(best.get(code)?.rank >= rank)) best.set(code, { rank, standing, source, explain });
   }
-  function findingOf(...codes) {
-    const found = codes.map((code) => best.get(code)).reduce(stronger, undefined);
-    if (!found) return undefined;
-    return {
-      confidence: CONFIDENCES[found.standing],
-      source: found.source,
-      evidence: found.explain(),
-    };
-  }
-  return { offer, findingOf };
+  return { offer, best };
 }
+
+const findingOf = (code, { standing, source, explain }) => ({
+  code,
+  confidence: CONFIDENCES[standing],
+  source,
+  evidence: explain(),
+});
 
 /** The allergens that a menu's dishes certainly have, and its kitchen therefore handles. */
 export function allergensServed(plates) {
   const served = new Set();
   for (const { leaves } of plates) {
-    for (const { food, standing } of leaves) {
-      if (standing === DEFINING) for (const code of food.allergens) served.add(code);
-    }
+    leaves.forEach(({ food, standing }) => {
+      if (standing === DEFINING) food.allergens.forEach((code) => served.add(code));
+    });
   }
   return served;
 }
@@ -63,6 +52,31 @@ export function createAllergenFinder({ catalog, rules, word, resolveTerm }) {
     const source = warned || (named && path.length === 1) ? 'printed' : 'recipe';
     const explain = () => evidenceOf(leaf, code, warned ? DEFINING : strength);
     offer(code, Math.min(leaf.standing, strength), source, explain, strength * 2 + 1 / path.length);
+  }
+
+  function offerEach(tally, codes, leaf, strength) {
+    for (const code of codes) {
+      const cleared = strength < DEFINING && !leaf.part.doubt && leaf.cleared?.includes(code);
+      if (!cleared) offerLeaf(tally, code, leaf, strength);
+    }
+  }
+
+  function offerAllergens(tally, leaf) {
+    const { allergens, usually, sometimes } = leaf.food;
+    offerEach(tally, allergens, leaf, DEFINING);
+    offerEach(tally, usually, leaf, USUAL);
+    if (leaf.standing > OCCASIONAL) offerEach(tally, sometimes, leaf, OCCASIONAL);
+  }
+
+  function offerTyped(tally, target, { leaves, dish }) {
+    const hasTarget = (food) => isMadeOf(food, target);
+    leaves.forEach((leaf) => {
+      const at = leaf.path.findIndex(hasTarget);
+      const found = at >= 0 && { ...leaf, food: leaf.path[at], path: leaf.path.slice(0, at + 1) };
+      if (found) offerLeaf(tally, target, found, DEFINING);
+    });
+    if (dish && hasTarget(dish))
+      tally.offer(target, DEFINING, 'printed', () => `${word(target.key)}, named on the menu`);
   }
 
   function offerPrinted({ offer }, line, printed) {
@@ -85,32 +99,25 @@ export function createAllergenFinder({ catalog, rules, word, resolveTerm }) {
 
   return function findAllergens(plate, { printed, otherTerms, understood, served }) {
     const tally = createTally();
-    const targets = [...new Set(otherTerms.flatMap((term) => resolveTerm(term).foods))];
-    for (const leaf of plate.leaves) {
-      for (const { code, strength } of allergensIn(leaf.food)) {
-        const cleared = strength < DEFINING && !leaf.part.doubt && leaf.cleared?.includes(code);
-        const remote = strength === OCCASIONAL && leaf.standing === OCCASIONAL;
-        if (!cleared && !remote) offerLeaf(tally, code, leaf, strength);
-      }
-      for (const target of targets) {
-        const at = leaf.path.findIndex((food) => isMadeOf(food, target));
-        const found = at >= 0 && { ...leaf, food: leaf.path[at], path: leaf.path.slice(0, at + 1) };
-        if (found) offerLeaf(tally, target, found, DEFINING);
-      }
-    }
-    for (const target of targets.filter((food) => plate.dish && isMadeOf(plate.dish, food))) {
-      tally.offer(target, DEFINING, 'printed', () => `${word(target.key)}, named on the menu`);
+    plate.leaves.forEach((leaf) => offerAllergens(tally, leaf));
+    for (const term of otherTerms) {
+      for (const target of resolveTerm(term).foods) offerTyped(tally, target, plate);
     }
     offerPrinted(tally, plate.line, printed);
     for (const { code, explain, directness } of kitchenWarnings(plate, { understood, served })) {
       tally.offer(code, OCCASIONAL, 'kitchen', explain, directness);
     }
 
-    const ofTerm = (term) =>
-      tally.findingOf(...resolveTerm(term).foods.flatMap((food) => [food, food.key]));
-    return [
-      ...ALLERGENS.map((code) => ({ code, ...tally.findingOf(code) })),
-      ...otherTerms.map((term) => ({ code: 'other', term, ...ofTerm(term) })),
-    ].filter(({ confidence }) => confidence);
+    const { best } = tally;
+    const findings = ALLERGENS.filter((code) => best.has(code)).map((code) =>
+      findingOf(code, best.get(code)),
+    );
+    for (const term of otherTerms) {
+      const found = resolveTerm(term)
+        .foods.map((food) => stronger(best.get(food), best.get(food.key)))
+        .reduce(stronger, undefined);
+      if (found) findings.push({ code: 'other', term, ...findingOf('other', found) });
+    }
+    return findings;
   };
 }

@@ -6,14 +6,14 @@ const MOST_INGREDIENTS = 24;
 /** The keys of what is on a plate, the named foods first. A swapped food is listed as its stand-in. */
 export function ingredientsOf({ leaves }) {
   const [named, unnamed] = [[], []];
-  for (const { standing, part, path, food, replaces } of leaves) {
-    if (standing === OCCASIONAL || part.origin === 'rival') continue;
-    if (!part.mention && !(part.grams > 0)) continue;
+  leaves.forEach(({ standing, part, path, food, replaces }) => {
+    if (standing === OCCASIONAL || part.origin === 'rival') return;
+    if (!part.mention && !(part.grams > 0)) return;
     const list = part.mention ? named : unnamed;
     list.push(path[0].key);
     if (replaces) list.push(food.key);
-  }
-  return [...new Set([...named, ...unnamed])]
+  });
+  return [...new Set(named.concat(unnamed))]
     .filter((key) => !UNREMARKABLE.has(key))
     .slice(0, MOST_INGREDIENTS);
 }

@@ -4,18 +4,30 @@ import { holdsFor } from '../plate/traits.js';
 /** What no kitchen puts into its desserts. */
 const SAVOURY = ['fish', 'shellfish'];
 
+const warningsIn = (evidenceByCode = {}) =>
+  Object.entries(evidenceByCode).map(([code, evidence]) => ({ code, explain: () => evidence }));
+
 /** Warns of what a plate may get from its kitchen rather than its recipe. */
 export function createKitchen({ catalog, rules, word }) {
-  function* byContact(plate, cooked, { understood, served }) {
-    const traits = new Set([...plate.traits, ...cooked.map(({ food }) => food?.method)]);
+  const contacts = rules.contact.map(({ when, unless, despiteClaims, always, ifServed }) => ({
+    when,
+    unless,
+    despiteClaims,
+    always: warningsIn(always),
+    ifServed: warningsIn(ifServed),
+  }));
+
+  function byContact(plate, cooked, { understood, served }) {
+    const traits = new Set(plate.traits);
+    cooked.forEach(({ food }) => traits.add(food?.method));
     if (understood !== 'full' && (!plate.dish || plate.dish.generic)) traits.add('unread');
-    for (const rule of rules.contact.filter((one) => holdsFor(traits, one))) {
-      const { always = {}, ifServed = {}, despiteClaims } = rule;
-      const shared = Object.entries(ifServed).filter(([code]) => served.has(code));
-      for (const [code, evidence] of [...Object.entries(always), ...shared]) {
-        if (despiteClaims || !plate.denied.includes(code)) yield { code, explain: () => evidence };
-      }
-    }
+    return contacts
+      .filter((rule) => holdsFor(traits, rule))
+      .flatMap(({ always, ifServed, despiteClaims }) =>
+        always
+          .concat(ifServed.filter(({ code }) => served.has(code)))
+          .filter(({ code }) => despiteClaims || !plate.denied.includes(code)),
+      );
   }
 
   /** A recipe that we know already says what its cuisine puts in, and a pizza is a pizza anywhere. */

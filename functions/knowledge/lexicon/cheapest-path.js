@@ -7,12 +7,12 @@ export function cheapestPath(length, stepsFrom) {
   const best = [{ total: 0 }];
   for (let from = 0; from < length; from++) {
     if (!best[from]) continue;
-    for (const step of stepsFrom(from)) {
+    stepsFrom(from).forEach((step) => {
       const total = best[from].total + step.cost;
       if (!best[step.to] || total <= best[step.to].total + 1e-9) {
         best[step.to] = { total, from, step };
       }
-    }
+    });
   }
   if (!best[length]) return undefined;
   const steps = [];

@@ -51,10 +51,10 @@ export function createGrammar(wordsOf) {
     const bases = [];
     const earliestCut = Math.max(shortestStem, word.length - longestEnding);
     for (let cut = word.length; cut >= earliestCut; cut--) {
-      for (const ending of basesByEnding.get(word.slice(cut)) ?? []) {
+      basesByEnding.get(word.slice(cut))?.forEach((ending) => {
         const base = word.slice(0, cut) + ending;
         if (!unbent.has(base)) bases.push(base);
-      }
+      });
     }
     return bases;
   }

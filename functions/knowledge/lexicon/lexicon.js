@@ -1,4 +1,5 @@
 import { SCRIPTS, UNSPACED, languageOf } from '../languages.js';
+import { flatMap } from '../lists.js';
 import { memoize } from '../memoize.js';
 import { accentsOf } from '../text/fold.js';
 import { isSpacedWord, tokenize } from '../text/tokenize.js';
@@ -21,6 +22,8 @@ const OVERRULING_MARGIN = 0.5;
 
 const SHORTEST_LOAN = 4;
 
+const KANA = /[ぁ-ヿ]/;
+
 /** Lines with the same `id` read a word alike. */
 function createContext(langs, accented, settled) {
   return { langs, accented, settled, id: [...langs, Number(accented), Number(settled)].join('') };
@@ -39,33 +42,25 @@ export function createLexicon(sources) {
   });
   const readUnspaced = createUnspacedReader(indexOf, unspaced, sources.rules.letters);
 
-  const languagesKnowing = memoize((text, { key, script }) => {
-    if (script === 'han') return /[ぁ-ヿ]/.test(text) ? ['ja'] : SCRIPTS.han;
-    if (UNSPACED.has(script)) return SCRIPTS[script];
+  function isKnownIn(lang, { text, key, script }) {
+    if (!SCRIPTS[script].includes(lang)) return false;
+    if (UNSPACED.has(script)) return lang !== 'zh' || !KANA.test(text);
     const { words, terms } = indexOf(script);
-    const exact = terms.get(key)?.filter(({ spelled }) => spelled === text) ?? [];
-    if (text !== key && exact.length > 0) return exact.map(({ lang }) => lang);
-    // English has many foreign words inside its names of dishes, and is read in any case.
-    const isEnglish =
-      exact.length === 0 || exact.some(({ lang }) => lang === 'en') || key.length >= SHORTEST_LOAN;
-    return SCRIPTS[script].filter(
-      (lang) => words.get(lang).has(key) && (lang !== 'en' || isEnglish),
-    );
-  });
-
-  /** Most words are plainly of the line's language, which saves asking every other. */
-  function isKnownIn(langs, word) {
-    const { text, key, script } = word;
-    const isPlain = script === 'latin' && text === key && key.length >= SHORTEST_LOAN;
-    if (isPlain && indexOf(script).words.get(langs[0])?.has(key)) return true;
-    return languagesKnowing(text, word).some((lang) => langs.includes(lang));
+    // English has many short foreign words inside its names of dishes, and is read in any case.
+    const mustBeExact = text !== key || (lang === 'en' && key.length < SHORTEST_LOAN);
+    const exact = mustBeExact && terms.get(key)?.filter(({ spelled }) => spelled === text);
+    return exact?.length ? exact.some((entry) => entry.lang === lang) : words.get(lang).has(key);
   }
+
+  const languagesKnowing = memoize((_, word) =>
+    SCRIPTS[word.script].filter((lang) => isKnownIn(lang, word)),
+  );
 
   /** How many letters of these words each language knows, most first. */
   function votes(words) {
     const letters = new Map();
     for (const word of words) {
-      for (const lang of new Set(languagesKnowing(word.text, word))) {
+      for (const lang of languagesKnowing(word.text, word)) {
         letters.set(lang, (letters.get(lang) ?? 0) + word.key.length);
       }
     }
@@ -78,20 +73,21 @@ export function createLexicon(sources) {
     const stated = languageOf(tag);
     const first = stated ?? votes(words)[0]?.[0];
     const langs = [first, SIBLINGS[first], 'en'].filter(Boolean);
-    const strange = words.filter((word) => !isKnownIn(langs, word));
+    const strange = words.filter((word) => !langs.some((lang) => isKnownIn(lang, word)));
     for (const script of new Set(strange.map((word) => word.script))) {
       const ofScript = strange.filter((word) => word.script === script);
+      if (script === 'latin' && ofScript.length === 1) continue;
       const [lang, letters] = votes(ofScript)[0] ?? [SCRIPTS[script][0], 0];
-      const several = ofScript.length > 1 && letters >= SECOND_LANGUAGE_LETTERS;
-      if (script !== 'latin' || several) langs.push(lang);
+      if (script !== 'latin' || letters >= SECOND_LANGUAGE_LETTERS) langs.push(lang);
     }
     const accented = words.some((word) => word.text !== word.key && accentsOf(word.text));
     return createContext([...new Set(langs)], accented, Boolean(stated));
   }
 
   /** The numbers in "chicken 65" and "4 formaggi" are words of their names, as in "mac + cheese". */
-  function asWordOfName(token, before, after) {
+  function asWordOfName(token, at, tokens) {
     if (!token.number && token.punctuation !== 'plus') return token;
+    const [before, after] = [tokens[at - 1], tokens[at + 1]];
     const key = String(token.number ?? 'and');
     const { script } = [after, before].find((word) => word && isSpacedWord(word)) ?? {};
     if (!script) return token;
@@ -103,15 +99,16 @@ export function createLexicon(sources) {
 
   function termsOf(tokens, context) {
     const runs = [];
-    for (const token of tokens.map((one, i) => asWordOfName(one, tokens[i - 1], tokens[i + 1]))) {
+    tokens.forEach((printed, i) => {
+      const token = asWordOfName(printed, i, tokens);
       if (isSpacedWord(token) && runs.at(-1)?.[0].script === token.script) runs.at(-1).push(token);
       else runs.push([token]);
-    }
-    return runs.flatMap((run) => {
-      const [token] = run;
+    });
+    return flatMap(runs, (run) => {
+      const token = run[0];
       if (isSpacedWord(token)) return readSpaced(run, context);
       if (token.script) return readUnspaced(token, context);
-      return createTerm(token);
+      return [createTerm(token)];
     });
   }
 
@@ -120,7 +117,7 @@ export function createLexicon(sources) {
     const tokens = texts.map((text) =>
       text ? grammar.writeOut(tokenize(text), languageOf(tag)) : [],
     );
-    const context = contextOf(tokens.flat(), tag);
+    const context = contextOf([].concat(...tokens), tag);
     const terms = tokens.map((list) => termsOf(list, context));
     // Beside a Vietnamese dish, words too short to be borrowed are Vietnamese too: "goi tom".
     const isVietnamese = terms[0].some(({ meaning }) => meaning?.cuisine === 'vietnamese');

@@ -1,5 +1,6 @@
 import { isFood } from '../catalog/catalog.js';
 import { SCRIPTS } from '../languages.js';
+import { flatMap } from '../lists.js';
 import { accentsOf } from '../text/fold.js';
 import { chooseReading } from './readings.js';
 import { createTerm } from './term.js';
@@ -47,8 +48,9 @@ export const nearLanguages = (script, { langs }) =>
 /** Reads a word that the dictionary lists, as it is printed or in its base form. */
 export function createListedReader({ indexOf, grammar, loansOf }) {
   function inflections({ key, script }, langs) {
-    return langs.flatMap((lang) =>
-      grammar.baseForms(key, lang, script, indexOf(script).words.get(lang)).map(asFormIn(lang)),
+    const { words } = indexOf(script);
+    return flatMap(langs, (lang) =>
+      grammar.baseForms(key, lang, script, words.get(lang)).map(asFormIn(lang)),
     );
   }
 
@@ -70,19 +72,18 @@ export function createListedReader({ indexOf, grammar, loansOf }) {
   }
 
   function lookUp(key, { text, script, lang, words, asSpaced }, context) {
+    const isSpacedSo = ({ folded }) => folded.length - key.length === words - 1;
     const entries = indexOf(script)
       .terms.get(key)
       ?.filter(
         (entry) =>
           (!lang || entry.lang === lang) &&
           !(words > 1 && context.accented && namesAnotherFood(text, entry)) &&
-          ((key.length >= SHORTEST_RESPACED && !asSpaced) ||
-            entry.folded.split(' ').length === words),
+          ((key.length >= SHORTEST_RESPACED && !asSpaced) || isSpacedSo(entry)),
       );
     if (!entries?.length) return undefined;
     const reading = chooseReading(entries, { text, script, inflected: Boolean(lang) }, context);
-    const respaced = entries.every((entry) => entry.folded.split(' ').length !== words);
-    if (reading && respaced) reading.cost += COST.respaced;
+    if (reading && !entries.some(isSpacedSo)) reading.cost += COST.respaced;
     return reading;
   }
 
@@ -93,7 +94,8 @@ export function createListedReader({ indexOf, grammar, loansOf }) {
       const term = lookUp(form, { text, script, lang, words: 1 }, context);
       if (!term) continue;
       const bent = lang ? costOfBending(term, context) : costAsListed(term);
-      readings.push(createTerm(term, { cost: term.cost + cost + bent }));
+      term.cost = term.cost + cost + bent;
+      readings.push(term);
     }
     if (readings.length < 2) return readings[0];
     readings.sort((a, b) => a.cost - b.cost);

@@ -22,17 +22,19 @@ function mayBeWithin(slips, a, b) {
   return differing === 0;
 }
 
-/** A language's words under their first letter and length, and again under all but that letter. */
-const shelve = memoize((words) => {
-  const shelves = new Map();
-  const put = (label, entry) => shelves.get(label)?.push(entry) ?? shelves.set(label, [entry]);
-  for (const word of words) {
-    if (word.length < SHORTEST) continue;
-    const entry = { other: word, letters: lettersOf(word) };
-    put(word[0] + word.length, entry);
-    put(word.slice(1), entry);
-  }
-  return shelves;
+/** A language's words under their first letter and length, and the letters that they begin with. */
+const shelve = memoize((known) => {
+  const [shelves, initials] = [new Map(), new Set()];
+  known.forEach((word) => {
+    if (word.length < SHORTEST) return;
+    const label = word[0] + word.length;
+    if (!shelves.has(label)) shelves.set(label, { words: [], letters: [] });
+    const { words, letters } = shelves.get(label);
+    words.push(word);
+    letters.push(lettersOf(word));
+    initials.add(word[0]);
+  });
+  return { shelves, initials: [...initials] };
 });
 
 /** Two neighbours typed the wrong way round are one slip, where Levenshtein counts two. */
@@ -46,19 +48,21 @@ function isTransposed(a, b) {
 function nearWords(word, known) {
   if (word.length < SHORTEST - 1) return [];
   const allowed = word.length < TWO_SLIPS_FROM ? 1 : 2;
-  const labels = word.length >= FIRST_LETTER_SLIPS_FROM ? [word, word.slice(1)] : [word];
-  for (let extra = -allowed; extra <= allowed; extra++)
-    labels.push(word[0] + (word.length + extra));
   const own = lettersOf(word);
-  const shelves = shelve(known);
-  const bySlips = [[], [], []];
-  for (const label of labels) {
-    for (const { other, letters } of shelves.get(label) ?? []) {
-      if (!mayBeWithin(allowed, own, letters)) continue;
+  const { shelves, initials } = shelve(known);
+  const endingIn = (rest) =>
+    initials.map((letter) => letter + rest).filter((one) => one !== word && known.has(one));
+  const bySlips = [[], endingIn(word), []];
+  if (word.length >= FIRST_LETTER_SLIPS_FROM) bySlips[1].push(...endingIn(word.slice(1)));
+  for (let extra = -allowed; extra <= allowed; extra++) {
+    const shelf = shelves.get(word[0] + (word.length + extra));
+    shelf?.letters.forEach((letters, i) => {
+      if (!mayBeWithin(allowed, own, letters)) return;
+      const other = shelf.words[i];
       const edits = distance(word, other);
       const slips = edits === 2 && isTransposed(word, other) ? 1 : edits;
       if (slips > 0 && slips <= allowed) bySlips[slips].push(other);
-    }
+    });
   }
   return bySlips[1].length > 0 ? bySlips[1] : bySlips[2];
 }

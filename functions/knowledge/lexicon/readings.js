@@ -80,9 +80,16 @@ function precedence({ meaning, spelled, lang }, text, settled) {
   return PRECEDENCE[meaning.kind] ?? PRECEDENCE.grammar;
 }
 
+/** Most words are printed as they are listed, and mean one thing. */
+function soleReading({ spelled: text, meaning, lang }, cost) {
+  const heading = meaning.kind === 'heading' ? meaning : undefined;
+  return createTerm({ text, meaning, lang, cost, heading });
+}
+
 /** The term that a text is among entries of languages that are equally likely, at their `cost`. */
 function readingAmong(entries, cost, word, context) {
   const { text } = word;
+  if (entries.length === 1 && entries[0].spelled === text) return soleReading(entries[0], cost);
   const { fitting, settled, misaccented } = bySpelling(entries, word, context);
   if (fitting.length === 0) return undefined;
   const foods = fitting.map((entry) => entry.meaning).filter(isFood);

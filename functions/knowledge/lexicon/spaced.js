@@ -1,3 +1,5 @@
+import { isFood } from '../catalog/catalog.js';
+import { flatMap } from '../lists.js';
 import { accentsOf } from '../text/fold.js';
 import { cheapestPath } from './cheapest-path.js';
 import { COST } from './listed.js';
@@ -18,6 +20,10 @@ const isChanceLoan = ({ lang }, { text, key }) =>
 /** A small word is no stray ending: Czech "steak s" is no "steaks", and "tourte au" no "tourteau". */
 const isSmallWord = ({ terms: [{ meaning, lang }] }, { langs }) =>
   (meaning?.kind === 'link' || meaning?.key === 'of') && lang === langs[0] && lang !== 'en';
+
+/** Copies of some terms, with the marks before their first word and after their last. */
+const placed = (terms, { quoted }, { hyphenated, possessive }) =>
+  terms.map((term) => createTerm(term, { quoted, hyphenated, possessive }));
 
 /** Finds the terms in a run of words of a script that puts spaces between them. */
 export function createSpacedReader(sources) {
@@ -87,7 +93,18 @@ export function createSpacedReader(sources) {
     return steps;
   }
 
+  /** Most runs are just a food's name, as the line's own language lists it. */
+  function readAsOneFood(tokens, context) {
+    if (tokens.length > LONGEST_TERM) return undefined;
+    const text = tokens.map((token) => token.text).join(' ');
+    const key = tokens.map((token) => token.key).join('');
+    const term = lookUp(key, { text, script: tokens[0].script, words: tokens.length }, context);
+    return term?.cost === 0 && isFood(term.meaning) ? term : undefined;
+  }
+
   return function readSpaced(tokens, context) {
+    const whole = readAsOneFood(tokens, context);
+    if (whole) return placed([whole], tokens[0], tokens.at(-1));
     const words = tokens.map((token) => readWord(token, context));
     const mayBeBroken = words.some(isUnlisted);
     const steps = cheapestPath(tokens.length, (from) => [
@@ -95,12 +112,8 @@ export function createSpacedReader(sources) {
       ...phrasesFrom(from, tokens, words, context),
       ...(mayBeBroken ? mendedFrom(from, tokens, words, context) : []),
     ]);
-    const found = [];
-    steps.forEach(({ to, terms }, i) => {
-      const { quoted } = tokens[i > 0 ? steps[i - 1].to : 0];
-      const { hyphenated, possessive } = tokens[to - 1];
-      for (const term of terms) found.push(createTerm(term, { quoted, hyphenated, possessive }));
-    });
-    return found;
+    return flatMap(steps, ({ to, terms }, i) =>
+      placed(terms, tokens[i > 0 ? steps[i - 1].to : 0], tokens[to - 1]),
+    );
   };
 }

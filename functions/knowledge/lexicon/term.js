@@ -13,7 +13,7 @@ export const createTerm = (fields, more = fields) => ({
   otherwise: fields.otherwise,
   /** The sense of this text as a section's title. */
   heading: fields.heading,
-  cost: more.cost ?? fields.cost ?? 0,
+  cost: fields.cost ?? 0,
   unknown: Boolean(fields.text) && !fields.meaning,
   /** Read as a misspelling or another language's form; `unsure` where it fits several foods. */
   corrected: Boolean(more.corrected ?? fields.corrected),

@@ -92,9 +92,11 @@ export function createUnreadSettler({ ofProperNames, ofProse, verbEndings }) {
     return terms.map((term) => (isPlain(term) ? createTerm({ ...term, meaning: FILLER }) : term));
   }
 
-  return (terms) =>
-    wordsOf(asProse(mergeUnknown(terms)))
+  return function settle(terms) {
+    if (!terms.some(({ unknown }) => unknown)) return terms;
+    return wordsOf(asProse(mergeUnknown(terms)))
       .flatMap(asVerb)
       .filter((term, i, all) => !isEnding(term, all[i - 1]))
       .map((term, i, all) => (isProperName(term, i, all) ? { ...term, possessive: true } : term));
+  };
 }

@@ -55,8 +55,9 @@ function stepOver({ printed, starts, script, quoted }, { from, to }, entries, co
   const reading = fitting.length > 0 && chooseReading(fitting, { text, script }, context);
   if (!reading) return undefined;
   const brief = to - from === 1 || BRIEF.test(text);
-  const term = createTerm(reading, { joined: !starts.has(from), quoted });
-  return { from, to, term, cost: COST.term + reading.cost + (brief ? COST.brief : 0) };
+  reading.joined = !starts.has(from);
+  reading.quoted = quoted;
+  return { from, to, term: reading, cost: COST.term + reading.cost + (brief ? COST.brief : 0) };
 }
 
 /** Every term that may begin at a place. `entriesOf` looks some letters up. */
@@ -144,8 +145,12 @@ export function createUnspacedReader(indexOf, lookalikes, letterRules) {
 
   return function readUnspaced(token, context) {
     const run = toRun(token);
+    const entries = indexOf(run.script).terms.get(run.letters);
+    const whole = entries && stepOver(run, { from: 0, to: run.letters.length }, entries, context);
+    if (whole) return [whole.term];
     const listed = listedSteps(run, indexOf(run.script), context);
-    for (const verb of verbsIn(run, listed)) listed[verb.from].push({ ...verb, cost: COST.verb });
+    const verbs = run.script === 'han' ? verbsIn(run, listed) : [];
+    for (const verb of verbs) listed[verb.from].push({ ...verb, cost: COST.verb });
     const steps = cheapestPath(listed.length, (from) => listed[from]);
     const unread = unreadIn(steps);
     const repairable = unread.length > 0 && unread.length <= MOST_REPAIRED;

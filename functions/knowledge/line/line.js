@@ -1,5 +1,6 @@
 import { isFood } from '../catalog/catalog.js';
 import { languageOf } from '../languages.js';
+import { flatMap } from '../lists.js';
 import { createClippedWords } from './clipped-words.js';
 import { extractCodes } from './codes.js';
 import { createDenials } from './denials.js';
@@ -53,7 +54,7 @@ export function createLineReader({ catalog, lexicon, rules }) {
   function readIn(lang, printed, tag) {
     const extracted = printed.map((text) => extractCodes(text, lang, rules.codes));
     const texts = extracted.map(({ text }) => text);
-    const coded = extracted.flatMap((field) => field.coded);
+    const coded = flatMap(extracted, (field) => field.coded);
     return { lang, texts, coded, terms: lexicon.read(texts, tag) };
   }
 
@@ -64,7 +65,7 @@ export function createLineReader({ catalog, lexicon, rules }) {
     const guess = () => lexicon.guessLanguage(printed.join('\n'), stated);
     if (!stated) return readIn(guess(), printed);
     const asStated = readIn(stated, printed, stated);
-    const lang = isMostlyIn(stated, asStated.terms.flat()) ? stated : guess();
+    const lang = isMostlyIn(stated, [].concat(...asStated.terms)) ? stated : guess();
     if (lang === stated) return asStated;
     const asGuessed = readIn(lang, printed, lang);
     return { ...asGuessed, coded: [...asStated.coded, ...asGuessed.coded] };
@@ -93,16 +94,8 @@ export function createLineReader({ catalog, lexicon, rules }) {
 }
 
 /** The phrases that speak of this dish alone, not of its section. */
-export const ownPhrases = (line) => [...line.name, ...line.otherName, ...line.description];
+export const ownPhrases = (line) => line.name.concat(line.otherName, line.description);
 
-/** Like flatMap, which is several times slower, and these two are the engine's hottest calls. */
-function gather(phrases, list) {
-  if (phrases.length === 1) return phrases[0][list];
-  const all = [];
-  for (const phrase of phrases) for (const one of phrase[list]) all.push(one);
-  return all;
-}
+export const mentionsIn = (phrases) => flatMap(phrases, ({ mentions }) => mentions);
 
-export const mentionsIn = (phrases) => gather(phrases, 'mentions');
-
-export const termsIn = (phrases) => gather(phrases, 'terms');
+export const termsIn = (phrases) => flatMap(phrases, ({ terms }) => terms);

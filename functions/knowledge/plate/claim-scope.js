@@ -42,9 +42,11 @@ export function claimsOfDish(line, marks, subject) {
     phrase.mentions.length === 0 &&
     (phrase.field === 'name' ||
       (!['with', 'in'].includes(phrase.link) && !phrase.terms.some((term) => term.unknown)));
-  const own = [...ownPhrases(line), ...line.note].filter(
-    (phrase) => subject.includes(phrase) || standsAlone(phrase),
-  );
+  const own = ownPhrases(line)
+    .concat(line.note)
+    .filter(
+      (phrase) => phrase.claims.length > 0 && (subject.includes(phrase) || standsAlone(phrase)),
+    );
   // "Fish & vegetarian" claims nothing, and any line may have been put under the wrong title.
   const listed = line.section.some(({ link }) => link);
   const fromSection = listed ? [] : line.section.flatMap((phrase) => phrase.claims);

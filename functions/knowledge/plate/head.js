@@ -50,6 +50,7 @@ export function createHeadFinder(catalog, recipes, rules) {
   const { dishOfName, dishOfPhrase, isVessel } = createNamedDish(recipes, rules);
   const { dishOfFoods, dishOfForm } = createImpliedDish(catalog, rules);
   const isCarrier = ({ food }) => isAnyOf(food, rules.carriers);
+  const standsApart = ({ food }) => SERVED_APART.includes(food.course) || hasDough(food);
 
   /** A title's dishes, and whether the line must be one: "Pizzas", but not "Pizza & sides". */
   function readTitle(phrases) {
@@ -99,7 +100,7 @@ export function createHeadFinder(catalog, recipes, rules) {
     const { food } = named;
     const isAmongThem = dishes.some((dish) => restates(dish.food, food) || areKin(dish.food, food));
     if (dishes.length === 0 || isAmongThem) return { head: named };
-    const apart = hasDough(food) || isCarrier(named) || SERVED_APART.includes(food.course);
+    const apart = standsApart(named) || isCarrier(named);
     const [family] = dishes;
     const only = sure && dishes.length === 1;
     const isFilling =
@@ -155,10 +156,9 @@ export function createHeadFinder(catalog, recipes, rules) {
   return function findHead(line) {
     const section = readTitle(line.section);
     const named = dishOfName(line.name) ?? dishOfName(line.otherName);
-    const isFilling = !named || !(hasDough(named.food) || SERVED_APART.includes(named.food.course));
     const isUntitled = section.dishes.length === 0 || !(named || section.sure);
-    const form = isFilling && isUntitled && dishOfForm(line);
-    if (form && !(named && restates(form.food, named.food)))
+    const form = isUntitled && dishOfForm(line);
+    if (form && !(named && (standsApart(named) || restates(form.food, named.food))))
       return { head: form, implied: true, guessed: true };
     if (!named || isMealNamedLikeADrink(named, line)) return withoutNamedDish(line, section);
     const namesFamily = !section.dishes.every(isOnlyACourse);

@@ -31,8 +31,10 @@ const isStacked = ({ name }) =>
 const isNicknamed = ({ name }) =>
   termsIn(name).filter(({ text, meaning }) => text && meaning?.key !== 'of').length === 1;
 
-const closesWith = (phrases, words) =>
-  phrases.some(({ terms }) => !isFood(terms.at(-1).meaning) && words.includes(terms.at(-1).text));
+const closingWords = (phrases) =>
+  phrases.map(({ terms }) => terms.at(-1)).filter(({ meaning }) => !isFood(meaning));
+
+const hasAny = (terms, words) => terms.some(({ text }) => words.includes(text));
 
 /** Tells a dish that a line does not name, as `impliedBy` and `forms` in data/rules/plates.yaml say. */
 export function createImpliedDish({ find }, { impliedBy, forms }) {
@@ -63,9 +65,11 @@ export function createImpliedDish({ find }, { impliedBy, forms }) {
 
   /** A "roll" or a "slice" is a different dish for each kind of filling. */
   function dishOfForm({ name, section }) {
+    const [ofName, ofTitle] = [closingWords(name), closingWords(section)];
+    if (ofName.length + ofTitle.length === 0) return undefined;
     const foods = foodsOn(subjectOf(name));
     const fits = ({ words = [], titles = words, needs, leastNamed = 1 }) =>
-      (closesWith(name, words) || closesWith(section, titles)) &&
+      (hasAny(ofName, words) || hasAny(ofTitle, titles)) &&
       foods.length >= leastNamed &&
       hasOneOfEach(foods, needs);
     const rule = !foods.some(isBread) && forms.find(fits);

@@ -16,6 +16,19 @@ export function createOpening({ leavesOf, mainOf }, { applyClaims, deniedBy }, s
     return strongest([...general, ...beside.filter(({ key }) => key !== 'mock' || imitable)]);
   }
 
+  function openPart(part, claims, plate) {
+    leavesOf(part.food).forEach((inner) => {
+      const { food, path } = inner;
+      if (!food) plate.incomplete ||= Math.min(inner.standing, part.standing) > OCCASIONAL;
+      if (!food || !isWorthAWarning(part, inner)) return;
+      const standing = standingOf(inner, part, plate.traits);
+      if (standing === undefined) return;
+      const leaf = { food, path, part, standing, grams: inner.share * part.grams };
+      if (claims.length === 0) plate.leaves.push(leaf);
+      else plate.leaves.push(...applyClaims(leaf, claims, plate));
+    });
+  }
+
   return function open(plate, marks) {
     const { subject, line, dish } = plate;
     const namesTheDish = (phrase) =>
@@ -25,18 +38,9 @@ export function createOpening({ leavesOf, mainOf }, { applyClaims, deniedBy }, s
     );
     const wide = strongest(claimsOfDish(line, marks, naming));
     plate.denied = deniedBy(wide);
-    for (const part of plate.parts) {
-      const claims = part.food ? claimsOf(part, plate, wide) : [];
-      for (const inner of part.food ? leavesOf(part.food) : [part]) {
-        const { food, path } = inner;
-        if (!food) plate.incomplete ||= Math.min(inner.standing, part.standing) > OCCASIONAL;
-        if (!food || !isWorthAWarning(part, inner)) continue;
-        const standing = standingOf(inner, part, plate.traits);
-        if (standing === undefined) continue;
-        const leaf = { food, path, part, standing, grams: inner.share * part.grams };
-        if (claims.length === 0) plate.leaves.push(leaf);
-        else plate.leaves.push(...applyClaims(leaf, claims, plate));
-      }
-    }
+    plate.parts.forEach((part) => {
+      if (part.food) openPart(part, claimsOf(part, plate, wide), plate);
+      else plate.incomplete ||= part.standing > OCCASIONAL;
+    });
   };
 }

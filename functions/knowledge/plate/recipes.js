@@ -71,7 +71,7 @@ export function createRecipes({ partsOf, find }) {
 
   /** The part that a named main ingredient replaces: the recipe's `main`, or its piece of meat. */
   function mainOf(dish) {
-    const meat = ({ food, grams }) => food && isFlesh(food) && grams >= MAIN_GRAMS;
+    const meat = ({ food, grams }) => grams >= MAIN_GRAMS && food && isFlesh(food);
     return find(dish.main) ?? partsOf(dish).find(meat)?.food;
   }
 

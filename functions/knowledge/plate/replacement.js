@@ -4,8 +4,8 @@ import { areKin, isBread, isDish, isFlesh, isKindOf } from '../catalog/kinship.j
 /** The most bacon, egg or anchovy that takes the place of a dish's meat, and the least meat that takes theirs. */
 const TOPPING_GRAMS = 60;
 
-const recipeParts = ({ parts }) =>
-  parts.filter((part) => part.origin === 'recipe' && part.food && part.standing > OCCASIONAL);
+const isUsualInRecipe = ({ origin, food, standing }) =>
+  origin === 'recipe' && food && standing > OCCASIONAL;
 
 // Three degrees of taking a recipe's part away. Each gives the weight that it frees.
 
@@ -84,10 +84,10 @@ export function createReplacement(
   }
 
   /** The chicken of "chicken pad thai" for its shrimp, and the vegetables of "vegetable curry". */
-  function asMain(plate, mention) {
+  function asMain(plate, mention, parts) {
     const { food, phrase } = mention;
-    const parts = recipeParts(plate);
-    const main = parts.find((part) => part.food === mainOf(plate.dish));
+    const mainFood = mainOf(plate.dish);
+    const main = mainFood && parts.find((part) => part.food === mainFood);
     const elsewhere = phrase.field === 'note' || (phrase.title && phrase.mentions.length === 1);
     if (!main || phrase.optional || elsewhere) return undefined;
     const rivals = qualifies(phrase) ? [main] : parts;
@@ -103,8 +103,7 @@ export function createReplacement(
   }
 
   /** Cheddar for the recipe's cheese, penne for its spaghetti, oat milk for its milk. */
-  function asKin(plate, { food, phrase }) {
-    const parts = recipeParts(plate);
+  function asKin(plate, { food, phrase }, parts) {
     const inName = phrase.field === 'name' && !phrase.bracketed;
     const sure =
       !phrase.optional && !phrase.choice && (inName || ['with', 'in'].includes(phrase.link));
@@ -125,16 +124,19 @@ export function createReplacement(
   }
 
   /** A second sauce or bread is mostly the recipe's own by another name, so it adds no weight. */
-  function asRole(plate, { food }) {
+  function asRole(plate, { food }, parts) {
     if (!isBread(food) && (food.kind !== 'sauce' || food.role !== 'sauce')) return undefined;
-    const own = recipeParts(plate).find(
-      (part) => part.food.kind === 'sauce' && part.food.role === food.role,
-    );
+    const own = parts.find((part) => part.food.kind === 'sauce' && part.food.role === food.role);
     if (!own?.grams) return undefined;
     return plate.dish.generic && own.standing < DEFINING && !isBread(food) ? unweigh(own) : 0;
   }
 
   /** The grams that a mention takes over, or undefined when it replaces nothing. */
-  return (plate, mention) =>
-    plate.dish && (asMain(plate, mention) ?? asKin(plate, mention) ?? asRole(plate, mention));
+  return function replace(plate, mention) {
+    if (!plate.dish) return undefined;
+    const parts = plate.parts.filter(isUsualInRecipe);
+    return (
+      asMain(plate, mention, parts) ?? asKin(plate, mention, parts) ?? asRole(plate, mention, parts)
+    );
+  };
 }

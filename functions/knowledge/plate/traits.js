@@ -14,18 +14,19 @@ export function traitsOf(
   const subject = dish ?? lead;
   const others = namedFoods.filter((food) => food !== subject);
   const traits = new Set([line.lang, course, cuisine, ...methods]);
+  const add = (trait) => traits.add(trait);
   for (const { styles } of line.name) for (const { key } of styles) traits.add(key);
-  for (const [region, members] of Object.entries(regions)) {
-    if (members.includes(line.lang) || members.includes(cuisine)) traits.add(region);
+  for (const region in regions) {
+    if (regions[region].includes(line.lang) || regions[region].includes(cuisine)) add(region);
   }
-  const wording = termsIn([...ownPhrases(line), ...line.section])
+  const wording = termsIn(ownPhrases(line).concat(line.section))
     .map(({ text }) => text)
     .join(' ');
-  for (const [region, own] of Object.entries(dialects)) {
-    if (line.lang === 'en' && anyWordOf(own).test(wording)) traits.add(region);
+  for (const region in dialects) {
+    if (line.lang === 'en' && anyWordOf(dialects[region]).test(wording)) add(region);
   }
-  for (const kind of subject ? kindsOf(subject) : []) traits.add(kind);
-  for (const food of others) for (const trait of asCompanion(food)) traits.add(trait);
+  if (subject) kindsOf(subject).forEach(add);
+  others.forEach((food) => asCompanion(food).forEach(add));
   if (others.length === 0 && /^plain\b/.test(wording)) traits.add('plain');
   return traits;
 }

@@ -2,6 +2,7 @@ import { toSimplified } from './han.js';
 
 /** Most words have nothing to fold, and looking is far quicker than trying. */
 const PLAIN = /^[a-z ]*$/;
+const ASCII = /^[ -_a-~]*$/;
 const ACCENTS = /[\u0300-\u036f]|\u093c/g;
 const UNWRITTEN = /[\u0591-\u05bd\u05bf-\u05c7\u064b-\u065f]|[\u0640\u00ad\u200b-\u200f\ufeff]/g;
 const APOSTROPHES = /[’‘`´ʼ׳]/g;
@@ -19,8 +20,9 @@ const PLAIN_LETTERS = new Map(
 const SPECIAL_LETTERS = new RegExp([...PLAIN_LETTERS.keys()].join('|'), 'g');
 
 /** A text as it is spelled: one case and one width, with its accents. */
-export const spell = (text) =>
-  text
+export function spell(text) {
+  if (ASCII.test(text)) return text.toLowerCase();
+  return text
     .replace(/[™®©℠]/g, ' ')
     .replace(APOSTROPHES, "'")
     .normalize('NFKC')
@@ -28,6 +30,7 @@ export const spell = (text) =>
     .toLowerCase()
     .replace(UNWRITTEN, '')
     .replace(APOSTROPHE_AS_LETTER, '');
+}
 
 /** The key under which a spelling is looked up: no accents, one Chinese script, one kana. */
 export function fold(spelled, script) {

@@ -31,6 +31,7 @@ const PATTERNS = Object.entries({
   open: String.raw`[(\[【〔<]`,
   close: String.raw`[)\]】〕>]`,
 });
+const TYPES = PATTERNS.map(([type]) => type);
 const TOKEN = new RegExp(PATTERNS.map(([, pattern]) => `(${pattern})`).join('|'), 'gu');
 const PUNCTUATION = new Set(['question', 'stop', 'comma', 'slash', 'plus', 'open', 'close']);
 const SYMBOL_WORDS = { '&': 'and', '%': 'percent' };
@@ -75,9 +76,10 @@ export function tokenize(printed) {
   const spelled = mend(spell(printed));
   const tokens = [];
   let quoteEnd = -1;
-  for (const match of spelled.matchAll(TOKEN)) {
-    const [text] = match;
-    const [type] = PATTERNS[match.indexOf(text, 1) - 1];
+  TOKEN.lastIndex = 0;
+  for (let match = TOKEN.exec(spelled); match; match = TOKEN.exec(spelled)) {
+    const text = match[0];
+    const type = TYPES[match.indexOf(text, 1) - 1];
     const end = match.index + text.length;
     if (PUNCTUATION.has(type)) tokens.push({ punctuation: type });
     else if (type === 'price') tokens.push({ punctuation: 'comma' });
