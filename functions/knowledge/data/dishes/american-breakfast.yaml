@@ -10,12 +10,12 @@ dishes:
   eggs florentine:
     course: main
     defining: egg 105, english muffin 62, hollandaise 70, spinach 70
-    names: { it: uova alla fiorentina, he: ביצים פלורנטין | אגז פלורנטין }
+    names: { it: uova alla fiorentina, he: ביצים פלורנטין | אגז פלורנטין, ko: 에그플로렌틴, ja: エッグフロランタン }
 
   eggs royale:
     course: main
     defining: egg 105, english muffin 62, hollandaise 70, smoked salmon 60
-    names: { en: eggs norwegian | eggs atlantic | eggs hemingway | eggs copenhagen | eggs montreal | eggs pacifica }
+    names: { en: eggs norwegian | eggs atlantic | eggs hemingway | eggs copenhagen | eggs montreal | eggs pacifica, ko: 에그로얄 }
 
   denver omelette:
     like: omelette
@@ -113,7 +113,7 @@ dishes:
     method: baked
     defining: egg 100, wheat flour 55, milk 110
     usual: butter 28, powdered sugar 14, lemon 12
-    names: { en: german pancake }
+    names: { en: german pancake, ko: 더치베이비, ja: ダッチベイビー, zh: 荷兰松饼 }
 
   hash browns:
     course: side

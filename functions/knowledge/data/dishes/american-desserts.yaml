@@ -37,7 +37,7 @@ dishes:
     defining: condensed milk 75, lime juice 24
     usual: biscuit crumb base 40, egg yolk 14, whipped cream 22
     occasional: pecan, macadamia
-    names: { en: lime pie, es: pay de limón, pt: torta de limão }
+    names: { en: lime pie, es: pay de limón, pt: torta de limão, ko: 키라임파이, ja: キーライムパイ, zh: 青柠派 }
 
   lemon meringue pie:
     course: dessert
@@ -73,6 +73,7 @@ dishes:
     method: baked
     defining: sponge 80, pastry cream 55, ganache 24
     occasional: almond
+    names: { zh: 波士顿派 }
 
   carrot cake:
     course: dessert
@@ -88,7 +89,7 @@ dishes:
     defining: sponge 105, cream cheese frosting 58
     usual: cocoa 3, buttermilk 10
     occasional: pecan
-    names: { en: red velvet, ru: красный бархат, ar: ريد فيلفت | ريد فلفت | رد فلفت, zh: 红丝绒蛋糕, ko: 레드벨벳, bg: червено кадифе | ред велвет, hi: रेड वेलवेट, th: เรดเวลเวท, uk: червоний оксамит, he: רד וולווט, tr: kırmızı kadife }
+    names: { en: red velvet, ru: красный бархат, ar: ريد فيلفت | ريد فلفت | رد فلفت, zh: 红丝绒蛋糕, ko: 레드벨벳, bg: червено кадифе | ред велвет, hi: रेड वेलवेट, th: เรดเวลเวท, uk: червоний оксамит, he: רד וולווט, tr: kırmızı kadife, ja: レッドベルベット }
 
   german chocolate cake:
     course: dessert
@@ -119,6 +120,7 @@ dishes:
     defining: egg white 38, sugar 30, wheat flour 15
     usual: strawberry 35
     occasional: almond
+    names: { zh: 天使蛋糕 }
 
   pineapple upside-down cake:
     course: dessert
@@ -209,7 +211,7 @@ dishes:
     defining: brown sugar 32, wheat flour 26, butter 20
     usual: egg 14, white chocolate 14
     occasional: walnut, pecan, macadamia, peanut
-    names: { he: בלונדיז }
+    names: { he: בלונדיז, ko: 블론디 }
 
   brownie sundae:
     course: dessert
@@ -229,6 +231,7 @@ dishes:
     method: baked
     defining: chocolate sponge 72
     usual: buttercream 28, marshmallow 12
+    names: { ko: 우피파이 }
 
   crispy rice treat:
     course: dessert
@@ -240,7 +243,7 @@ dishes:
   s'mores:
     course: dessert
     defining: marshmallow 28, graham cracker 30, milk chocolate 28
-    names: { en: smores | s'more, he: סמורס }
+    names: { en: smores | s'more, he: סמורס, ja: スモア }
 
   fudge:
     course: dessert
@@ -248,7 +251,7 @@ dishes:
     usual: condensed milk 16, butter 8, chocolate 10
     occasional: walnut, peanut
     pieces: 3
-    names: { th: ฟัดจ์, he: פאדג' שוקולד }
+    names: { th: ฟัดจ์, he: פאדג' שוקולד, ko: 퍼지, ja: ファッジ }
 
   cinnamon roll:
     course: dessert
@@ -318,7 +321,7 @@ dishes:
     defining: banana 110, ice cream 190
     usual: chocolate sauce 30, berry sauce 28, pineapple 25, whipped cream 30, peanut 10
     occasional: walnut, almond
-    names: { ru: банана сплит, de: bananensplit, zh: 香蕉船, he: בננה ספליט }
+    names: { ru: банана сплит, de: bananensplit, zh: 香蕉船, he: בננה ספליט, ja: バナナスプリット }
 
   root beer float:
     course: drink
@@ -574,7 +577,7 @@ dishes:
     defining: croissant dough 75
     usual: pastry cream 25, icing 14, vegetable oil 10
     occasional: almond
-    names: { en: cruffin | croissant doughnut | croissant donut | croffle | yum yum doughnut | cronut, ru: краффин, uk: крафін }
+    names: { en: cruffin | croissant doughnut | croissant donut | croffle | yum yum doughnut | cronut, ru: краффин, uk: крафін, ko: 크루키 | 크로넛 | 크러핀 | 크룽지 }
 
   maple bar:
     like: doughnut

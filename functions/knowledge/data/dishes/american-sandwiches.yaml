@@ -50,7 +50,7 @@ dishes:
     defining: burger bun 95
     usual: ground beef 125, american cheese 25, pickle 12, onion 14, ketchup 16, butter 5
     occasional: burger sauce
-    names: { en: slider | mini burgers | slyders, he: סליידרים | מיני בורגר | סליידרס }
+    names: { en: slider | mini burgers | slyders, he: סליידרים | מיני בורגר | סליידרס, ko: 슬라이더, ja: スライダー, zh: 迷你堡 }
 
   patty melt:
     course: main
@@ -58,6 +58,7 @@ dishes:
     defining: rye bread 85, ground beef 150, swiss cheese 45
     usual: onion 55, butter 18, dough improver 0.5
     occasional: thousand island dressing
+    names: { ko: 패티멜트 }
 
   fried chicken sandwich:
     course: main
@@ -112,7 +113,7 @@ dishes:
     defining: bread 100, cheese 50
     usual: butter 14, dough improver 0.5
     occasional: mayonnaise
-    names: { en: melt sandwich }
+    names: { en: melt sandwich, ko: 멜트, ja: メルト }
 
   tuna melt:
     course: main
@@ -133,7 +134,7 @@ dishes:
     main: corned beef
     defining: rye bread 90, corned beef 160, sauerkraut 60, swiss cheese 42
     usual: thousand island dressing 35, butter 12, dough improver 0.5
-    names: { en: reuben sandwich | rachel sandwich | rachel | ruben | rueben | ruben sandwich, he: רובן | כריך רובן }
+    names: { en: reuben sandwich | rachel sandwich | rachel | ruben | rueben | ruben sandwich, he: רובן | כריך רובן, ko: 루벤 | 루벤샌드위치, ja: ルーベンサンド, zh: 鲁宾三明治 }
 
   pastrami on rye:
     course: main
@@ -148,7 +149,7 @@ dishes:
     defining: bread roll 100, ribeye 140, provolone 44
     usual: onion 44, vegetable oil 9, dough improver 0.4
     occasional: bell pepper, mushroom, mayonnaise
-    names: { en: cheesesteak | cheese steak | philly | philly cheese steak | steak and cheese | steak bomb | wiz wit | cheesesteaks | steak n cheese, ar: فيلادلفيا ستيك | فيلي ستيك | فيلادلفيا, he: פילי צ'יז סטייק | פילי סטייק }
+    names: { en: cheesesteak | cheese steak | philly | philly cheese steak | steak and cheese | steak bomb | wiz wit | cheesesteaks | steak n cheese, ar: فيلادلفيا ستيك | فيلي ستيك | فيلادلفيا, he: פילי צ'יז סטייק | פילי סטייק, ko: 필리치즈스테이크 | 필리치즈 | 필리스테이크, ja: フィリーチーズステーキ, zh: 费城牛肉三明治 | 费城芝士牛肉 }
 
   french dip:
     course: main
@@ -168,7 +169,7 @@ dishes:
     generic: true
     defining: bread roll 125
     usual: lettuce 25, tomato 40, onion 12, provolone 32, mayonnaise 24, vegetable oil 6, dough improver 0.5, salt 1.2
-    names: { en: sub | hoagie | hero | grinder | submarine sandwich | footlong | torpedo | spuckie | submarine | sub sandwiches, ar: ساب | صب مارين | سبمارين }
+    names: { en: sub | hoagie | hero | grinder | submarine sandwich | footlong | torpedo | spuckie | submarine | sub sandwiches, ar: ساب | صب مارين | سبمارين, zh: 潜艇堡 }
 
   italian sub:
     like: sub sandwich
@@ -196,13 +197,13 @@ dishes:
     method: pan-fried
     defining: bread 100, ham 55, swiss cheese 50, egg 45
     usual: deli turkey 50, butter 24, milk 25, jam 25, dough improver 0.5
-    names: { ko: 몬테크리스토 }
+    names: { ko: 몬테크리스토, ja: モンテクリスト, zh: 基督山三明治 }
 
   sloppy joe:
     course: main
     defining: burger bun 70, ground beef 125
     usual: ketchup 40, onion 20, bell pepper 15, brown sugar 6, worcestershire sauce 4
-    names: { en: loose meat sandwich | sloppy joes | loose meat, he: סלופי ג'ו }
+    names: { en: loose meat sandwich | sloppy joes | loose meat, he: סלופי ג'ו, ko: 슬로피조 }
 
   peanut butter and jelly sandwich:
     course: main
@@ -235,7 +236,7 @@ dishes:
     course: main
     defining: hot dog bun 62, lobster 120
     usual: mayonnaise 26, butter 16, celery 8
-    names: { fr: guédille au homard }
+    names: { fr: guédille au homard, ko: 랍스터롤, ja: ロブスターロール }
 
   hot dog:
     course: main
@@ -251,7 +252,7 @@ dishes:
     like: hot dog
     defining: chili con carne 75
     usual: cheddar 20, ketchup 0
-    names: { en: coney dog | coney | chili cheese dog | half smoke }
+    names: { en: coney dog | coney | chili cheese dog | half smoke, ko: 칠리독 | 칠리도그, ja: チリドッグ }
 
   chicago dog:
     like: hot dog

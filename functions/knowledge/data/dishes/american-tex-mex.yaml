@@ -33,7 +33,7 @@ dishes:
     main: chicken
     usual: cilantro lime rice 160, chicken 115, black bean 105, pico de gallo 60, monterey jack 28, sour cream 35, lettuce 28, corn salsa 35, salt 1, soybean oil 2
     occasional: guacamole, chipotle mayo, taco seasoning
-    names: { en: naked burrito | taco bowl | mexican bowl | burrito in a bowl }
+    names: { en: naked burrito | taco bowl | mexican bowl | burrito in a bowl, ko: 부리또볼 | 부리토볼 | 브리또볼 }
 
   chimichanga:
     course: main
@@ -41,7 +41,7 @@ dishes:
     main: chicken
     defining: flour tortilla 105
     usual: chicken 130, monterey jack 48, refried beans 75, vegetable oil 26, sour cream 30, guacamole 30, salsa roja 35
-    names: { en: chimi, ko: 치미창가, he: צ'ימיצ'נגה }
+    names: { en: chimi, ko: 치미창가, he: צ'ימיצ'נגה, ja: チミチャンガ }
 
   fajitas:
     course: main

@@ -53,7 +53,7 @@ dishes:
     pieces: 16
     defining: chicken breast 105, seasoned flour coating 50
     usual: vegetable oil 22
-    names: { en: chicken poppers | chicken popcorn, zh: 鸡米花, ko: 팝콘치킨 | 치킨팝 | 치킨볼, vi: gà viên | gà popcorn | gà lắc, ar: بوب كورن دجاج, hi: चिकन पॉपकॉर्न, th: ไก่ป๊อป | ไก่ป๊อบ, id: ayam popcorn | ayam pokpok | pokpok | ayam pop corn, ms: ayam popcorn | popcorn ayam, es: palomitas de pollo, ru: попкорн из курицы | куриный попкорн, uk: курячий попкорн, he: פופקורן עוף | צ'יקן פופקורן }
+    names: { en: chicken poppers | chicken popcorn, zh: 鸡米花, ko: 팝콘치킨 | 치킨팝 | 치킨볼, vi: gà viên | gà popcorn | gà lắc, ar: بوب كورن دجاج, hi: चिकन पॉपकॉर्न, th: ไก่ป๊อป | ไก่ป๊อบ, id: ayam popcorn | ayam pokpok | pokpok | ayam pop corn, ms: ayam popcorn | popcorn ayam, es: palomitas de pollo, ru: попкорн из курицы | куриный попкорн, uk: курячий попкорн, he: פופקורן עוף | צ'יקן פופקורן, ja: ポップコーンチキン }
 
   fried chicken:
     course: main
@@ -95,7 +95,7 @@ dishes:
     defining: jalapeño 60, cream cheese 55
     usual: breading 41, vegetable oil 15, cheddar 12
     occasional: bacon
-    names: { en: jalapeno poppers | chili cheese bites | jalapeno bites | chilli cheese nuggets | stuffed jalapenos | jalapeno cheddar bites | jalapeno cheese bites | jalapeno cheddar poppers | bottle caps | jalapeño bottle caps, es: jalapeños rellenos | jalapeños con queso | delicias de jalapeño }
+    names: { en: jalapeno poppers | chili cheese bites | jalapeno bites | chilli cheese nuggets | stuffed jalapenos | jalapeno cheddar bites | jalapeno cheese bites | jalapeno cheddar poppers | bottle caps | jalapeño bottle caps, es: jalapeños rellenos | jalapeños con queso | delicias de jalapeño, ko: 할라피뇨파퍼 | 할라피뇨팝퍼 }
 
   potato skins:
     course: starter
@@ -103,7 +103,7 @@ dishes:
     pieces: 6
     defining: potato 270
     usual: cheddar 100, bacon 45, sour cream 55, vegetable oil 28, scallion 6
-    names: { en: loaded potato skins | tater skins | loaded skins | potato boats | loaded potato boats }
+    names: { en: loaded potato skins | tater skins | loaded skins | potato boats | loaded potato boats, ko: 포테이토스킨 }
 
   fried pickles:
     course: starter
@@ -164,7 +164,7 @@ dishes:
     defining: egg 110
     usual: mayonnaise 25, mustard 5, paprika 0.5
     occasional: bacon, worcestershire sauce
-    names: { en: devilled eggs | stuffed eggs, fr: œufs mimosa, de: gefüllte eier }
+    names: { en: devilled eggs | stuffed eggs, fr: œufs mimosa, de: gefüllte eier, ko: 데빌드에그, ja: デビルドエッグ, zh: 魔鬼蛋 }
 
   soft pretzel:
     course: snack
@@ -240,7 +240,7 @@ dishes:
     defining: ground beef 190
     usual: breadcrumbs 22, egg 22, onion 25, milk 20, ketchup 25, gravy 60
     occasional: ground pork, worcestershire sauce
-    names: { en: meat loaf | ham loaf | turkey loaf | lamb loaf | veal loaf, es: pastel de carne, fr: pain de viande, it: polpettone, de: hackbraten | falscher hase | faschierter braten | stefaniebraten | hackfleischbraten | netzbraten | hackrolle, nl: gehaktbrood, sv: köttfärslimpa | färslimpa | kalvfärslimpa | lammfärslimpa | älgfärslimpa | viltfärslimpa | kycklingfärslimpa | kycklinglimpa, pl: pieczeń rzymska, cs: sekaná, ja: ミートローフ, pt: bolo de carne | rocambole de carne, el: ρολό κιμά, bg: месно руло, he: קציץ | מיטלוף | קלופס }
+    names: { en: meat loaf | ham loaf | turkey loaf | lamb loaf | veal loaf, es: pastel de carne, fr: pain de viande, it: polpettone, de: hackbraten | falscher hase | faschierter braten | stefaniebraten | hackfleischbraten | netzbraten | hackrolle, nl: gehaktbrood, sv: köttfärslimpa | färslimpa | kalvfärslimpa | lammfärslimpa | älgfärslimpa | viltfärslimpa | kycklingfärslimpa | kycklinglimpa, pl: pieczeń rzymska, cs: sekaná, ja: ミートローフ, pt: bolo de carne | rocambole de carne, el: ρολό κιμά, bg: месно руло, he: קציץ | מיטלוף | קלופס, ko: 미트로프 }
 
   pot roast:
     course: main
@@ -278,7 +278,7 @@ dishes:
     main: chicken
     defining: chicken 110, shortcrust pastry 115
     usual: bechamel 110, chicken stock 60, carrot 35, pea 30, celery 15, soup base 1
-    names: { en: pot pie }
+    names: { en: pot pie, ko: 팟파이, ja: ポットパイ }
 
   macaroni and cheese:
     course: main
@@ -302,7 +302,7 @@ dishes:
     defining: ground beef 125
     usual: kidney bean 110, tomato 140, onion 35, bell pepper 20, chili powder 5, vegetable oil 8, salt 1, soup base 1
     occasional: cheddar, sour cream, wheat flour, soy protein
-    names: { en: chilli con carne | beef chili | texas chili | beef chilli, ru: чили кон карне, ja: チリコンカン, he: צ'ילי קון קרנה }
+    names: { en: chilli con carne | beef chili | texas chili | beef chilli, ru: чили кон карне, ja: チリコンカン, he: צ'ילי קון קרנה, ko: 칠리콘카르네 }
 
   vegetarian chili:
     course: main
@@ -375,7 +375,7 @@ dishes:
     method: boiled
     defining: fettuccine 320, alfredo sauce 240
     usual: parmesan 10, salt 1.5
-    names: { en: alfredo | pasta alfredo, ru: альфредо, ar: فيتوتشيني ألفريدو | ألفريدو, ko: 알프레도 }
+    names: { en: alfredo | pasta alfredo, ru: альфредо, ar: فيتوتشيني ألفريدو | ألفريدو, ko: 알프레도, ja: アルフレッド, zh: 阿尔弗雷多 }
 
   baked ziti:
     course: main
@@ -399,6 +399,7 @@ dishes:
     defining: shrimp 140, garlic 10
     usual: linguine 220, butter 35, white wine 40, olive oil 14, lemon juice 14
     occasional: parmesan
+    names: { ko: 스캄피 }
 
   cajun pasta:
     course: main
@@ -413,7 +414,7 @@ dishes:
     method: boiled
     defining: pasta 250, vegetable 160
     usual: olive oil 18, parmesan 18, cream 35, garlic 5, salt 2.5
-    names: { en: primavera, he: פרימוורה }
+    names: { en: primavera, he: פרימוורה, ko: 프리마베라 }
 
   liver and onions:
     course: main
@@ -484,7 +485,7 @@ dishes:
     pieces: 2
     defining: crab 130
     usual: mayonnaise 24, breadcrumbs 20, egg 16, dijon mustard 4, worcestershire sauce 2, old bay 2, butter 10, remoulade 25
-    names: { en: crab cake | crabcake | maryland crab cake | carb cake, he: קראב קייק }
+    names: { en: crab cake | crabcake | maryland crab cake | carb cake, he: קראב קייק, ko: 크랩케이크, ja: クラブケーキ, zh: 蟹饼 }
 
   shrimp cocktail:
     course: starter
@@ -492,7 +493,7 @@ dishes:
     pieces: 6
     defining: shrimp 120
     usual: cocktail sauce 50, lemon 15
-    names: { en: jumbo shrimp cocktail }
+    names: { en: jumbo shrimp cocktail, ja: 小エビのカクテル | 海老のカクテル }
 
   fried shrimp:
     course: main
@@ -508,7 +509,7 @@ dishes:
     pieces: 6
     defining: shrimp 110, desiccated coconut 25
     usual: breading 45, vegetable oil 24, marmalade 35
-    names: { en: coconut prawns, es: camarones al coco | camarón al coco }
+    names: { en: coconut prawns, es: camarones al coco | camarón al coco, ko: 코코넛쉬림프 }
 
   firecracker shrimp:
     course: starter
@@ -603,7 +604,7 @@ dishes:
     defining: shrimp 150
     usual: snow crab 90, andouille 80, corn 90, potato 150, butter 45, old bay 6
     occasional: crayfish, mussel, egg
-    names: { en: low country boil | shrimp boil | clambake | crab boil | frogmore stew | steam pot | lobster bake | steampot | seafood bake | steam bucket, ms: shellout | shell out }
+    names: { en: low country boil | shrimp boil | clambake | crab boil | frogmore stew | steam pot | lobster bake | steampot | seafood bake | steam bucket, ms: shellout | shell out, ko: 보일링크랩 | 씨푸드보일 }
 
   stuffed flounder:
     course: main
@@ -633,7 +634,7 @@ dishes:
     defining: white fish 90, shrimp 65, mussel 50
     usual: clam 45, crab 40, tomato sauce 150, fish stock 170, white wine 40, sourdough 60
     occasional: squid, butter
-    names: { en: fisherman's stew }
+    names: { en: fisherman's stew, ko: 치오피노 }
 
   clam chowder:
     course: soup
@@ -663,6 +664,7 @@ dishes:
     like: chowder
     defining: corn 80
     usual: salt 2.5
+    names: { ko: 콘차우더, ja: コーンチャウダー }
 
   lobster bisque:
     course: soup
@@ -780,7 +782,7 @@ dishes:
     defining: apple 90, celery 45, walnut 25
     usual: mayonnaise 38, grape 40, lettuce 35, salt 0.5
     occasional: yogurt
-    names: { en: waldorf, de: waldorfsalat, he: וולדורף | סלט וולדורף, ko: 월도프샐러드, ru: уолдорф }
+    names: { en: waldorf, de: waldorfsalat, he: וולדורף | סלט וולדורף, ko: 월도프샐러드, ru: уолдорф, ja: ウォルドーフサラダ, zh: 华尔道夫沙拉 }
 
   chopped salad:
     course: salad
@@ -881,14 +883,14 @@ dishes:
   curly fries:
     like: french fries
     usual: wheat flour 12, paprika 1
-    names: { en: seasoned fries | cajun fries | twister fries | battered fries }
+    names: { en: seasoned fries | cajun fries | twister fries | battered fries, ko: 컬리프라이 }
 
   cheese fries:
     like: french fries
     defining: cheddar 55
     usual: queso dip 45, vegetable oil 15, chipped potato 210
     occasional: ranch dressing, bacon
-    names: { en: cheesy fries | cheesy chips | chips and cheese | queso fries | cheddar fries | cheese tots | cheesy tots | cheese french fries, ar: شيز فرايز, he: צ'יז פרייז }
+    names: { en: cheesy fries | cheesy chips | chips and cheese | queso fries | cheddar fries | cheese tots | cheesy tots | cheese french fries, ar: شيز فرايز, he: צ'יז פרייז, ko: 치즈프라이 | 치즈후라이 }
 
   loaded fries:
     course: starter
@@ -901,7 +903,7 @@ dishes:
     course: starter
     method: deep-fried
     defining: french fries 230, chili con carne 130, cheddar 50
-    names: { en: chili fries | chili cheddar fries | chili cheese tots | chilli cheese chips | chili cheese french fries }
+    names: { en: chili fries | chili cheddar fries | chili cheese tots | chilli cheese chips | chili cheese french fries, ko: 칠리치즈프라이 | 칠리치즈후라이 }
 
   truffle fries:
     like: french fries
@@ -917,7 +919,7 @@ dishes:
     usual: vegetable oil 15, salt 0.5
     occasional: wheat flour, soybean oil
     pieces: 16
-    names: { en: tots | potato tots | potato gems | potato smiles | taters | potato puffs | tater kegs | potato waffles | smiley faces | tator tots }
+    names: { en: tots | potato tots | potato gems | potato smiles | taters | potato puffs | tater kegs | potato waffles | smiley faces | tator tots, ko: 테이터탓, zh: 薯球 }
 
   loaded baked potato:
     like: baked potato

@@ -88,7 +88,7 @@ dishes:
     defining: egg noodles 260
     usual: chicken 80, bean sprouts 55, cabbage 40, onion 25, stir-fry sauce 35, vegetable oil 24, salt 2.3
     occasional: celery
-    names: { en: chowmein | chow mien | chao mian, ru: чоу мейн, hi: चाउमीन, zh: 炒面 | 豉油皇炒面 | 两面黄 | 净面 | 净炒面, th: โกยซีหมี่, he: צ'או מיין }
+    names: { en: chowmein | chow mien | chao mian, ru: чоу мейн, hi: चाउमीन, zh: 炒面 | 豉油皇炒面 | 两面黄 | 净面 | 净炒面, th: โกยซีหมี่, he: צ'או מיין, ko: 차우면 | 차오멘 }
   lo mein:
     course: main
     method: stir-fried
@@ -116,7 +116,7 @@ dishes:
     defining: egg 55
     usual: shrimp 40, ham 35, chicken 0
     occasional: char siu
-    names: { en: yeung chow fried rice | young chow fried rice | yang chow fried rice | special fried rice | house fried rice | combination fried rice, es: arroz tres delicias, fr: riz cantonais, it: riso alla cantonese | riso cantonese, pt: arroz chau chau, zh: 扬州炒饭 | 什锦炒饭 | 扬饭 | 扬炒饭, ja: 五目チャーハン | 五目炒飯, vi: cơm dương châu | dương châu, nl: nasi yeung chow | yeung chow | nasi yang chow }
+    names: { en: yeung chow fried rice | young chow fried rice | yang chow fried rice | special fried rice | house fried rice | combination fried rice, es: arroz tres delicias, fr: riz cantonais, it: riso alla cantonese | riso cantonese, pt: arroz chau chau, zh: 扬州炒饭 | 什锦炒饭 | 扬饭 | 扬炒饭, ja: 五目チャーハン | 五目炒飯, vi: cơm dương châu | dương châu, nl: nasi yeung chow | yeung chow | nasi yang chow, ko: 양주볶음밥 }
   egg fried rice:
     course: main
     method: stir-fried
@@ -133,7 +133,7 @@ dishes:
     method: boiled
     defining: egg noodles 160, wonton wrapper 35
     usual: shrimp 50, ground pork 35, superior stock 340, dried fish 2, soy sauce 6, sesame oil 2
-    names: { en: wonton noodles | wonton mein, vi: mì hoành thánh | mì vằn thắn | mỳ vằn thắn | mì sủi cảo | mỳ hoành thánh | mỳ sủi cảo, zh: 云吞面 | 馄饨面, ja: ワンタンメン | ワンタン麺 }
+    names: { en: wonton noodles | wonton mein, vi: mì hoành thánh | mì vằn thắn | mỳ vằn thắn | mì sủi cảo | mỳ hoành thánh | mỳ sủi cảo, zh: 云吞面 | 馄饨面, ja: ワンタンメン | ワンタン麺, ko: 완탕면 }
   wonton soup:
     course: soup
     method: boiled
@@ -237,7 +237,7 @@ dishes:
     defining: shrimp 55, crystal dumpling wrapper 45
     usual: bamboo shoots 12, lard 6, sesame oil 1.5, salt 1
     occasional: egg white, oyster sauce
-    names: { en: har gau | ha gow | har kau | hakao | ha kao, th: ฮะเก๋า, vi: há cảo, zh: 虾饺 | 虾饺皇 | 水晶虾饺, ko: 하가우, id: hakau | hakao, nl: ha kau | ha kauw | hakau | haa kaauw, he: הרגאו }
+    names: { en: har gau | ha gow | har kau | hakao | ha kao, th: ฮะเก๋า, vi: há cảo, zh: 虾饺 | 虾饺皇 | 水晶虾饺, ko: 하가우, id: hakau | hakao, nl: ha kau | ha kauw | hakau | haa kaauw, he: הרגאו, ja: ハーガオ }
   siu mai:
     course: starter
     method: steamed
@@ -247,7 +247,7 @@ dishes:
     defining: wonton wrapper 24
     usual: ground pork 70, shrimp 35, shiitake 8, soy sauce 4, sesame oil 2, oyster sauce 3
     occasional: tobiko, sticky rice
-    names: { en: shumai | shu mai | siew mai | shao mai | sui mai | siomai | kanom jeeb | khanom jeeb | ka nom jeeb | khanom jeep | kanom jeep | khanom chip, th: ขนมจีบ, zh: 烧卖 | 烧麦 | 干蒸 | 烧梅, ja: シュウマイ | シューマイ | しゅうまい | 焼売, ko: 슈마이 | 쇼마이, nl: siew maai | siew mai, he: שומאי }
+    names: { en: shumai | shu mai | siew mai | shao mai | sui mai | siomai | kanom jeeb | khanom jeeb | ka nom jeeb | khanom jeep | kanom jeep | khanom chip, th: ขนมจีบ, zh: 烧卖 | 烧麦 | 干蒸 | 烧梅, ja: シュウマイ | シューマイ | しゅうまい | 焼売, ko: 슈마이 | 쇼마이 | 샤오마이, nl: siew maai | siew mai, he: שומאי }
   char siu bao:
     course: starter
     method: steamed
@@ -255,7 +255,7 @@ dishes:
     english: barbecued pork buns
     defining: bao dough 120, char siu 60
     usual: oyster sauce 8, sugar 6, sesame oil 1
-    names: { en: bbq pork bun | cha siu bao | char siu bun | roast pork bun | manapua, zh: 叉烧包 | 叉烧餐包 }
+    names: { en: bbq pork bun | cha siu bao | char siu bun | roast pork bun | manapua, zh: 叉烧包 | 叉烧餐包, ko: 차슈바오, ja: チャーシューまん }
   char siu puff:
     course: starter
     method: baked
@@ -272,7 +272,7 @@ dishes:
     defining: rice noodles 170
     usual: shrimp 45, seasoned soy for steaming 24, vegetable oil 6, wheat starch 5
     occasional: egg, sesame, peanut butter
-    names: { en: cheong fun | rice noodle roll | chee cheong fun, zh: 肠粉 | 拉肠 | 布拉肠 | 腐皮肠, th: ก๋วยเตี๋ยวหลอด }
+    names: { en: cheong fun | rice noodle roll | chee cheong fun, zh: 肠粉 | 拉肠 | 布拉肠 | 腐皮肠, th: ก๋วยเตี๋ยวหลอด, ko: 창펀, ja: チョンファン }
   turnip cake:
     course: starter
     method: pan-fried
@@ -280,7 +280,7 @@ dishes:
     defining: daikon 110, rice flour 38
     usual: chinese sausage 14, dried shrimp 5, vegetable oil 12, wheat starch 5, salt 1.4
     occasional: soy sauce
-    names: { en: lo bak go | radish cake | law bok gow | lo bok go | luo bo gao | chwee kueh, zh: 萝卜糕 | 大根餅, ms: kek lobak, th: ขนมไช้เท้า | ขนมหัวผักกาด }
+    names: { en: lo bak go | radish cake | law bok gow | lo bok go | luo bo gao | chwee kueh, zh: 萝卜糕 | 大根餅, ms: kek lobak, th: ขนมไช้เท้า | ขนมหัวผักกาด, ja: 大根餅 | 大根もち }
   taro dumpling:
     course: starter
     method: deep-fried
@@ -348,7 +348,7 @@ dishes:
     defining: bao dough 100, egg yolk 22
     usual: butter 12, sugar 16, milk powder 7
     occasional: salted egg
-    names: { en: lava bun | liu sha bao | nai wong bao | nai huang bao | lai wong bao, zh: 奶黄包 | 流沙包 | 奶皇包, vi: bánh bao kim sa }
+    names: { en: lava bun | liu sha bao | nai wong bao | nai huang bao | lai wong bao, zh: 奶黄包 | 流沙包 | 奶皇包, vi: bánh bao kim sa, id: bakpao pasir emas }
   red bean bun:
     course: dessert
     method: steamed
@@ -361,7 +361,7 @@ dishes:
     pieces: 2
     defining: bao dough 95, lotus seed paste 50
     occasional: salted egg
-    names: { zh: 莲蓉包 | 寿桃, th: ซิ่วท้อ }
+    names: { zh: 莲蓉包 | 寿桃, th: ซิ่วท้อ, ja: 桃まん | 桃饅頭 }
   hong kong egg tart:
     course: dessert
     method: baked
@@ -374,14 +374,14 @@ dishes:
     method: baked
     defining: wheat flour 55, sugar 18
     usual: butter 12, egg 14, milk 24, lard 4
-    names: { en: bolo bao | gai mei bao | cocktail bun, zh: 菠萝包 | 菠萝油 | 雪山包 | 鸡尾包 | 墨西哥包, id: roti polo | polo bun }
+    names: { en: bolo bao | gai mei bao | cocktail bun, zh: 菠萝包 | 菠萝油 | 雪山包 | 鸡尾包 | 墨西哥包, id: roti polo | polo bun, ko: 파인애플번 | 뽀로바오 }
   ma lai go:
     course: dessert
     method: steamed
     english: steamed brown sugar sponge
     defining: wheat flour 42, egg 40, brown sugar 32
     usual: lard 10, evaporated milk 12
-    names: { zh: 马拉糕 | 红糖发糕 | 黄金糕, th: หม่าไหลโก๊ว | มาไลโก }
+    names: { zh: 马拉糕 | 红糖发糕 | 黄金糕, th: หม่าไหลโก๊ว | มาไลโก, ja: マーラーカオ }
   water chestnut cake:
     course: dessert
     method: steamed
@@ -395,7 +395,7 @@ dishes:
     defining: glutinous rice flour 55, sesame 12
     usual: red bean paste 35, sugar 14, vegetable oil 14, water 30
     occasional: lotus seed paste, wheat starch, peanut
-    names: { en: jian dui | jin deui | jin dui | jeen doy, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子 | 欢喜坨 | 欢喜团, ja: ごま団子 }
+    names: { en: jian dui | jin deui | jin dui | jeen doy, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子 | 欢喜坨 | 欢喜团, ja: ごま団子, ko: 지마구 | 깨찰볼 }
   durian puff:
     course: dessert
     method: baked
@@ -408,7 +408,7 @@ dishes:
     course: dessert
     defining: mango 140, tapioca pearls 20
     usual: pomelo 22, coconut milk 60, evaporated milk 28, sugar 16
-    names: { en: mango sago, zh: 杨枝甘露 }
+    names: { en: mango sago, zh: 杨枝甘露, ko: 양즈깐루 | 망고사고 }
   mango pudding:
     course: dessert
     defining: mango 90
@@ -446,7 +446,7 @@ dishes:
     defining: milk 110, almond 6
     usual: sugar 16, agar 1, water 40
     occasional: gelatin, cream
-    names: { en: almond jelly | annin tofu, zh: 杏仁豆腐, ja: 杏仁豆腐 | 杏仁 }
+    names: { en: almond jelly | annin tofu, zh: 杏仁豆腐, ja: 杏仁豆腐 | 杏仁, ko: 행인두부 | 안닌도후 }
   guilinggao:
     course: dessert
     english: herbal jelly
@@ -499,7 +499,7 @@ dishes:
     method: baked
     defining: wheat flour 55, egg 50
     usual: sugar 34, evaporated milk 16, vegetable oil 11, tapioca starch 9
-    names: { en: bubble waffle, ru: гонконгские вафли, zh: 鸡蛋仔, vi: bánh trứng gà non | bánh gà non }
+    names: { en: bubble waffle, ru: гонконгские вафли, zh: 鸡蛋仔, vi: bánh trứng gà non | bánh gà non, ko: 에그와플 }
   taro cake:
     course: starter
     method: pan-fried

@@ -240,7 +240,7 @@ dishes:
     defining: rice vermicelli 260, vegetable oil 24
     usual: pork 55, egg 40, cabbage 50, bean sprouts 35, home-style wok seasoning 24
     occasional: dried shrimp
-    names: { en: mei fun | chow mei fun | mai fun, de: gebratene reisnudeln, zh: 炒米粉 | 炒粉 | 炒米线 | 炒米, ja: 焼きビーフン }
+    names: { en: mei fun | chow mei fun | mai fun, de: gebratene reisnudeln, zh: 炒米粉 | 炒粉 | 炒米线 | 炒米 | 干米粉 | 干粄条 | 干冬粉, ja: 焼きビーフン }
   chinese barbecue skewers:
     course: snack
     method: grilled

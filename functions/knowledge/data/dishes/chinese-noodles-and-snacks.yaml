@@ -43,7 +43,7 @@ dishes:
     defining: dumpling wrapper 60
     usual: ground pork 85, pork bone broth 35, gelatin 2, soy sauce 6, wok aromatics 5, sesame oil 2, shaoxing wine 3
     occasional: crab
-    names: { en: xiao long bao | soup dumplings | siu long bao | siu lung bao | xlb, zh: 小笼包 | 小笼 | 汤包 | 灌汤包 | 小笼汤包 | 灌汤饺 | 灌汤小笼包 | 灌汤小笼, ja: 小籠包 | ショーロンポー, ko: 샤오롱바오, th: เสี่ยวหลงเปา }
+    names: { en: xiao long bao | soup dumplings | siu long bao | siu lung bao | xlb, zh: 小笼包 | 小笼 | 汤包 | 灌汤包 | 小笼汤包 | 灌汤饺 | 灌汤小笼包 | 灌汤小笼, ja: 小籠包 | ショーロンポー, ko: 샤오롱바오 | 소롱포 | 소룡포, th: เสี่ยวหลงเปา }
   shengjian bao:
     course: starter
     method: pan-fried
@@ -52,14 +52,14 @@ dishes:
     english: pan-fried pork buns
     defining: bao dough 110
     usual: pork dumpling filling 105, vegetable oil 12, sesame 2, gelatin 1
-    names: { en: sheng jian bao, zh: 生煎包 | 生煎 | 水煎包 | 煎包 }
+    names: { en: sheng jian bao, zh: 生煎包 | 生煎 | 水煎包 | 煎包, ko: 셩젠바오 | 성젠바오, ja: 焼き小籠包 }
   mantou:
     course: side
     method: steamed
     pieces: 2
     english: plain steamed buns
     defining: bao dough 130
-    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包 | 油塔 | 金线油塔 | 油塔子, ko: 꽃빵, th: หมั่นโถว | หมั่นโถ, id: mantao | mantau }
+    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包 | 油塔 | 金线油塔 | 油塔子, ko: 꽃빵, th: หมั่นโถว | หมั่นโถ, id: mantao | mantau, ja: マントウ }
   corn wotou:
     course: side
     method: steamed
@@ -75,7 +75,7 @@ dishes:
     defining: wheat flour 85, scallion 22
     usual: vegetable oil 22, water 48, salt 1.6
     occasional: sesame oil, lard, soy sauce, egg
-    names: { en: spring onion pancake | cong you bing, zh: 葱油饼 | 葱花饼 | 葱抓饼 | 狗浇尿 }
+    names: { en: spring onion pancake | cong you bing, zh: 葱油饼 | 葱花饼 | 葱抓饼 | 狗浇尿, ko: 총유빙 }
   shou zhua bing:
     course: snack
     method: pan-fried
@@ -83,7 +83,7 @@ dishes:
     defining: wheat flour 70
     usual: shortening 18, water 38, egg 50, lettuce 15, sweet bean sauce 10
     occasional: ham, mayonnaise, sesame
-    names: { zh: 手抓饼 | 鸡蛋灌饼 | 酱香饼 | 抓饼 | 草帽饼 }
+    names: { zh: 手抓饼 | 鸡蛋灌饼 | 酱香饼 | 抓饼 | 草帽饼, ko: 총좌빙 }
   jianbing:
     course: snack
     method: pan-fried
@@ -91,7 +91,7 @@ dishes:
     defining: egg 50, wheat flour 55
     usual: mung bean 25, water 60, sweet bean sauce 15, vegetable oil 14, scallion 6, sesame 2, fermented tofu 3
     occasional: peanut, sausage
-    names: { en: jian bing, zh: 煎饼果子 | 杂粮煎饼 | 煎饼馃子 | 煎饼 }
+    names: { en: jian bing, zh: 煎饼果子 | 杂粮煎饼 | 煎饼馃子 | 煎饼, ko: 젠빙 | 지엔빙 }
   chinese meat pie:
     course: snack
     method: pan-fried
@@ -122,7 +122,7 @@ dishes:
     english: Chinese braised meat bun
     defining: wheat flour 75
     usual: pork belly 70, water 40, master stock 16, green chili 8
-    names: { en: rou jia mo | chinese hamburger, zh: 肉夹馍 | 腊汁肉夹馍 | 夹馍 }
+    names: { en: rou jia mo | chinese hamburger, zh: 肉夹馍 | 腊汁肉夹馍 | 夹馍, ko: 러우자모 | 로우지아모 }
   youtiao:
     course: snack
     method: deep-fried
@@ -130,7 +130,7 @@ dishes:
     defining: wheat flour 50, vegetable oil 17
     usual: water 26, salt 1
     occasional: egg, milk
-    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | bolang baling | galundeng | gembukan | golang galing, ms: cakoi | ham chim peng | hum chim peng | ham chin peng | yau char kwai | yu char kway, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香 | 双胞胎 | 鬼马 | 馃篦 | 果篦 | 馃篦儿 | 油果子 | 油馃子, ko: 유탸오 | 요우티아오 | 유툐 }
+    names: { en: you tiao | chinese doughnut | chinese cruller, th: ปาท่องโก๋, vi: quẩy | giò cháo quẩy | dầu cháo quẩy | bánh quẩy | quẩy nóng | quẩy giòn, id: cakwe | cakue | odading | bolang baling | galundeng | gembukan | golang galing, ms: cakoi | ham chim peng | hum chim peng | ham chin peng | yau char kwai | yu char kway, zh: 油条 | 油炸鬼 | 馃子 | 焦圈 | 牛脷酥 | 油馍头 | 咸煎饼 | 油香 | 双胞胎 | 鬼马 | 馃篦 | 果篦 | 馃篦儿 | 油果子 | 油馃子, ko: 유탸오 | 요우티아오 | 유툐, ja: ヨウティャオ }
   congee:
     course: main
     method: boiled
@@ -176,14 +176,14 @@ dishes:
     defining: silken tofu 260
     usual: soy sauce 12, chicken stock 70, cornstarch 4, wood ear 10, chili oil 5, sesame oil 1
     occasional: egg, dried shrimp, peanut
-    names: { zh: 豆腐脑 | 咸豆花 | 咸豆浆 }
+    names: { zh: 豆腐脑 | 咸豆花 | 咸豆浆, ja: シェントウジャン }
   douhua:
     course: dessert
     english: sweet tofu pudding
     defining: silken tofu 220
     usual: syrup 40, ginger 2
     occasional: peanut, adzuki bean
-    names: { en: tofu pudding | tau foo fah | taho | tau huay | tau hway | tau huey, th: เต้าฮวย, vi: tào phớ | tàu phớ | tàu hủ nước đường | tàu hũ nước đường | tàu hủ đá, ms: tau fu fa | tau fu fah | taufufa | tau foo fah, zh: 豆花 | 豆腐花 | 山水豆腐花 }
+    names: { en: tofu pudding | tau foo fah | taho | tau huay | tau hway | tau huey, th: เต้าฮวย, vi: tào phớ | tàu phớ | tàu hủ nước đường | tàu hũ nước đường | tàu hủ đá, ms: tau fu fa | tau fu fah | taufufa | tau foo fah, zh: 豆花 | 豆腐花 | 山水豆腐花, ko: 또우화, ja: トウファ }
   tea egg:
     course: snack
     method: boiled
@@ -198,7 +198,7 @@ dishes:
     defining: sticky rice 170
     usual: pork belly 35, soy sauce 9
     occasional: salted egg, peanut, dried shrimp, chestnut, jujube
-    names: { en: bak chang, id: bacang | bakcang, zh: 粽子 | 粽 | 甑糕, ja: ちまき }
+    names: { en: bak chang, id: bacang | bakcang, zh: 粽子 | 粽 | 甑糕, ja: ちまき, ko: 쫑즈 }
   ci fan:
     course: snack
     english: sticky rice roll
@@ -221,7 +221,7 @@ dishes:
     usual: daikon 35, chili oil 10, cilantro 5
     occasional: soy sauce, sesame
     main: beef shank
-    names: { en: lanzhou lamian | lamian | hand-pulled noodles, zh: 兰州拉面 | 兰州牛肉面 | 牛肉拉面 }
+    names: { en: lanzhou lamian | lamian | hand-pulled noodles, zh: 兰州拉面 | 兰州牛肉面 | 牛肉拉面, ja: 蘭州ラーメン }
   braised beef noodle soup:
     course: main
     method: boiled
@@ -243,7 +243,7 @@ dishes:
     method: boiled
     defining: wheat noodles 240, sesame paste sauce 50
     usual: soy sauce 10, sesame oil 6, pickled radish 16, scallion 5
-    names: { en: re gan mian, zh: 热干面 }
+    names: { en: re gan mian, zh: 热干面, ko: 열간면 }
   knife-cut noodles:
     like: chinese noodle bowl
     defining: wheat noodles 290
@@ -254,7 +254,7 @@ dishes:
     defining: wheat noodles 300, chili flakes 4
     usual: vegetable oil 26, soy sauce 15, black vinegar 12, garlic 8, bok choy 40, bean sprouts 25
     occasional: pork, egg, sesame
-    names: { en: biangbiang noodles | you po mian, zh: 油泼面 | 油泼扯面 | 扯面 | 𰻝𰻝面 | 油泼拌面 }
+    names: { en: biangbiang noodles | you po mian, zh: 油泼面 | 油泼扯面 | 扯面 | 𰻝𰻝面 | 油泼拌面, ko: 뱡뱡면 | 유포면, ja: ビャンビャン麺 }
   saozi noodles:
     like: chinese noodle bowl
     english: sour and spicy minced pork noodles
@@ -304,7 +304,7 @@ dishes:
     english: cold skin noodles
     defining: wheat starch 60, water 160
     usual: seitan 28, cucumber 40, red oil dressing 30, sesame paste sauce 18
-    names: { en: liang pi | cold skin noodles, zh: 凉皮 | 擀面皮 | 面皮 | 酿皮 }
+    names: { en: liang pi | cold skin noodles, zh: 凉皮 | 擀面皮 | 面皮 | 酿皮, ko: 량피 }
   lamb paomo:
     course: main
     method: stewed
@@ -320,7 +320,7 @@ dishes:
     defining: rice noodles 260, chicken stock 420
     usual: chicken 40, pork 30, ham 14, quail egg 18, tofu skin 14, bean sprouts 28, chicken fat 10
     occasional: white fish, squid, soy sauce
-    names: { zh: 过桥米线 }
+    names: { zh: 过桥米线, ko: 미셴 | 미씨엔 }
   luosifen:
     course: main
     method: boiled
@@ -328,7 +328,7 @@ dishes:
     defining: rice noodles 270, snail 15
     usual: pork bone broth 330, bamboo shoots 40, tofu skin 18, peanut 14, wood ear 14, chili oil 18, soy sauce 8
     occasional: egg
-    names: { zh: 螺蛳粉 | 螺丝粉 }
+    names: { zh: 螺蛳粉 | 螺丝粉, ko: 뤄쓰펀 }
   guilin rice noodles:
     course: main
     method: boiled
@@ -357,7 +357,7 @@ dishes:
     defining: wheat noodles 110, egg 50
     usual: frankfurter 28, sweet bean sauce 14, onion 16, vegetable oil 8, sugar 4
     occasional: sesame
-    names: { zh: 烤冷面 }
+    names: { zh: 烤冷面, ko: 카오렁멘 | 구운냉면 }
   chinese lamb skewers:
     like: chinese barbecue skewers
     defining: lamb 100
@@ -390,7 +390,7 @@ dishes:
     defining: glutinous rice flour 55
     usual: black sesame 16, sugar 20, lard 7, water 150
     occasional: peanut
-    names: { en: tang yuan | glutinous rice balls, zh: 汤圆 | 元宵 | 圆子 | 小圆子 | 汤团 }
+    names: { en: tang yuan | glutinous rice balls, zh: 汤圆 | 元宵 | 圆子 | 小圆子 | 汤团, ko: 탕위안 }
   rice balls in sweet rice wine:
     course: dessert
     method: boiled
@@ -404,7 +404,7 @@ dishes:
     defining: wheat flour 26
     usual: lotus seed paste 70, golden syrup 14, peanut oil 6, salted egg 14
     occasional: walnut, sesame, almond
-    names: { en: moon cake, vi: bánh trung thu, zh: 月饼, ja: 月餅, ms: kuih bulan | kueh bulan, nl: maankoek, th: ขนมไหว้พระจันทร์ }
+    names: { en: moon cake, vi: bánh trung thu, zh: 月饼, ja: 月餅, ms: kuih bulan | kueh bulan, nl: maankoek, th: ขนมไหว้พระจันทร์, ko: 월병 }
   pumpkin rice cakes:
     course: dessert
     method: pan-fried
@@ -438,7 +438,7 @@ dishes:
     english: candied fruit skewer
     defining: hawthorn 80, sugar 35
     occasional: sesame
-    names: { zh: 糖葫芦 | 冰糖葫芦, ko: 탕후루 }
+    names: { zh: 糖葫芦 | 冰糖葫芦, ko: 탕후루, ja: タンフル }
   fried milk:
     course: dessert
     method: deep-fried
@@ -570,7 +570,7 @@ dishes:
     defining: wheat flour 30, chili oil 12
     usual: sugar 3, salt 2, water 8
     occasional: soy protein, sesame
-    names: { zh: 辣条 }
+    names: { zh: 辣条, ko: 라티아오 }
   crystal dumplings:
     course: starter
     method: steamed

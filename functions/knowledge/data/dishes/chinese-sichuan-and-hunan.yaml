@@ -22,7 +22,7 @@ dishes:
     main: pork
     defining: pork 150, fish-fragrant sauce 70
     usual: wood ear 35, bamboo shoots 45, carrot 30, velveting marinade 12, vegetable oil 26
-    names: { en: yu xiang rou si, zh: 鱼香肉丝 }
+    names: { en: yu xiang rou si, zh: 鱼香肉丝, ko: 어향육사 | 위샹로우쓰 }
   fish-fragrant eggplant:
     course: main
     method: stir-fried
@@ -35,13 +35,13 @@ dishes:
     defining: pork belly 150, doubanjiang 18
     usual: leek 70, bell pepper 40, sweet bean sauce 8, fermented black beans 5, soy sauce 6, vegetable oil 12
     occasional: cabbage
-    names: { en: double cooked pork | hui guo rou, zh: 回锅肉 | 盐煎肉 | 回锅, ja: ホイコーロー | 回鍋肉 }
+    names: { en: double cooked pork | hui guo rou, zh: 回锅肉 | 盐煎肉 | 回锅, ja: ホイコーロー | 回鍋肉, ko: 회과육 }
   sichuan boiled fish:
     like: sichuan boiled dish
     main: white fish
     defining: white fish 260
     usual: pork 0
-    names: { en: shui zhu yu, zh: 水煮鱼 | 水煮鱼片 | 沸腾鱼 | 来凤鱼 }
+    names: { en: shui zhu yu, zh: 水煮鱼 | 水煮鱼片 | 沸腾鱼 | 来凤鱼, ko: 수이주위 }
   sichuan boiled beef:
     like: sichuan boiled dish
     main: beef
@@ -55,7 +55,7 @@ dishes:
     defining: snakehead 250, pickled mustard greens 100
     usual: fish stock 260, vegetable oil 30, egg white 12, cornstarch 8, chili 12, wok aromatics 14, shaoxing wine 8
     occasional: sesame, soy sauce
-    names: { en: suan cai yu | sauerkraut fish, zh: 酸菜鱼 }
+    names: { en: suan cai yu | sauerkraut fish, zh: 酸菜鱼, ko: 쏸차이위 }
   chongqing grilled fish:
     course: main
     method: grilled
@@ -63,28 +63,28 @@ dishes:
     defining: white fish 340
     usual: mala sauce 70, bean sprouts 50, lotus root 50, celery 25, onion 35, peanut 8
     occasional: tofu skin
-    names: { zh: 万州烤鱼 | 重庆烤鱼 | 巫山烤鱼 | 纸包鱼 }
+    names: { zh: 万州烤鱼 | 重庆烤鱼 | 巫山烤鱼 | 纸包鱼, ko: 카오위 }
   chongqing chili chicken:
     course: main
     method: deep-fried
     defining: chicken 210, dried chili 14
     usual: sichuan pepper 3, velveting marinade 16, vegetable oil 30, sesame 4, wok aromatics 14, peanut 10
     occasional: wheat flour
-    names: { en: la zi ji | laziji, zh: 辣子鸡 | 辣子鸡丁 | 歌乐山辣子鸡 }
+    names: { en: la zi ji | laziji, zh: 辣子鸡 | 辣子鸡丁 | 歌乐山辣子鸡, ko: 라즈지, ja: ラーズーチー }
   mouth-watering chicken:
     course: starter
     method: boiled
     defining: chicken 170, red oil dressing 55
     usual: peanut 12, scallion 6
     occasional: tahini
-    names: { en: kou shui ji | saliva chicken, zh: 口水鸡 | 红油鸡 | 钵钵鸡 }
+    names: { en: kou shui ji | saliva chicken, zh: 口水鸡 | 红油鸡 | 钵钵鸡, ko: 구수계 | 커우수이지, ja: よだれ鶏 }
   bang bang chicken:
     course: starter
     method: boiled
     defining: chicken 150
     usual: sesame paste sauce 38, red oil dressing 18, cucumber 60
     occasional: mayonnaise
-    names: { zh: 棒棒鸡 | 怪味鸡, ja: バンバンジー | 棒棒鶏 | 棒々鶏 }
+    names: { zh: 棒棒鸡 | 怪味鸡, ja: バンバンジー | 棒棒鶏 | 棒々鶏, ko: 빵빵지 }
   sichuan pepper chicken:
     course: starter
     method: boiled
@@ -103,7 +103,7 @@ dishes:
     method: boiled
     defining: pork belly 120, garlic 16
     usual: red oil dressing 38, cucumber 60
-    names: { zh: 蒜泥白肉 }
+    names: { zh: 蒜泥白肉, ja: ウンパイロー | 雲白肉 }
   mao xue wang:
     course: main
     method: boiled
@@ -119,7 +119,7 @@ dishes:
     defining: mala sauce 60
     usual: pork belly 60, shrimp 50, luncheon meat 40, lotus root 60, potato 60, broccoli 50, tofu skin 25, fish ball 35, peanut 8
     occasional: celery, squid
-    names: { en: mala xiang guo, zh: 麻辣香锅, ko: 마라샹궈 | 마라반 }
+    names: { en: mala xiang guo, zh: 麻辣香锅, ko: 마라샹궈 | 마라반, ja: マーラーシャングオ }
   malatang:
     course: main
     method: boiled
@@ -217,14 +217,14 @@ dishes:
     defining: puffed rice 55, pork 90
     usual: vegetable oil 25, bamboo shoots 40, wood ear 25, chicken stock 160, home-style wok seasoning 22
     occasional: shrimp
-    names: { en: sizzling rice soup, zh: 锅巴肉片 | 锅巴肉 }
+    names: { en: sizzling rice soup, zh: 锅巴肉片 | 锅巴肉, ja: 中華おこげ }
   dan dan noodles:
     course: main
     method: boiled
     defining: wheat noodles 220, chili oil 16
     usual: ground pork 50, sesame paste sauce 28, pickled mustard greens 14, soy sauce 12, peanut 9, sichuan pepper 0.6, bok choy 25
     main: ground pork
-    names: { en: dandan noodles | dan dan mian, zh: 担担面 | 素椒杂酱 | 素椒杂酱面 | 素椒面, he: דן דן }
+    names: { en: dandan noodles | dan dan mian, zh: 担担面 | 素椒杂酱 | 素椒杂酱面 | 素椒面, he: דן דן, ko: 단단면 }
   chongqing noodles:
     course: main
     method: boiled
@@ -250,7 +250,7 @@ dishes:
     defining: sweet potato noodles 250, black vinegar 20, chili oil 18
     usual: pork bone broth 260, soy sauce 14, peanut 12, soy 10, pickled mustard greens 14, sesame 2
     occasional: ground pork, celery
-    names: { en: suan la fen, zh: 酸辣粉 }
+    names: { en: suan la fen, zh: 酸辣粉, ko: 쏸라펀 }
   chinese cold noodles:
     course: main
     method: boiled
@@ -330,7 +330,7 @@ dishes:
     defining: tofu 170
     usual: vegetable oil 20, soy sauce 10, chili oil 8, garlic 5, pickled vegetables 35
     occasional: shrimp
-    names: { en: chou doufu, zh: 臭豆腐 }
+    names: { en: chou doufu, zh: 臭豆腐, ko: 취두부 }
   guizhou sour fish soup:
     course: main
     method: boiled

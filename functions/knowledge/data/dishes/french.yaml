@@ -25,7 +25,7 @@ dishes:
     defining: fish stock 230, white fish 65
     usual: tomato 45, rouille 20, crouton 16, gruyère 14, white wine 10
     occasional: crab
-    names: { fr: bourride }
+    names: { fr: bourride, ja: スープドポワソン }
 
   soupe au pistou:
     course: soup
@@ -41,6 +41,7 @@ dishes:
     defining: cabbage 120, white bean 90
     usual: duck leg 75, ham 35, potato 90, chicken stock 200, salt 1.5
     occasional: bread
+    names: { ja: ガルビュール }
 
   escargots de bourgogne:
     course: starter
@@ -50,7 +51,7 @@ dishes:
     defining: snail 45, garlic butter 38
     usual: baguette 35
     occasional: almond
-    names: { en: escargots | escargot, zh: 法式焗蜗牛, ja: エスカルゴ, fr: escargots au beurre }
+    names: { en: escargots | escargot, zh: 法式焗蜗牛, ja: エスカルゴ, fr: escargots au beurre, ko: 에스카르고 }
 
   cuisses de grenouille en persillade:
     course: starter
@@ -65,7 +66,7 @@ dishes:
     main: pork
     usual: pork 70, pork liver 28, egg 8, brandy 4, pickle 16, baguette 45
     occasional: pistachio, hazelnut, cream
-    names: { es: terrina, fr: terrine de campagne | pâté de campagne | caillette, ru: террин, ja: テリーヌ, sv: terrin | lantpaté, he: טרין }
+    names: { es: terrina, fr: terrine de campagne | pâté de campagne | caillette, ru: террин, ja: テリーヌ, sv: terrin | lantpaté, he: טרין, ko: 테린 | 테린느, zh: 法式冻派 }
 
   pâté en croûte:
     course: starter
@@ -75,14 +76,14 @@ dishes:
     usual: chicken liver 18, egg 8, gelatin 1, pistachio 4
     occasional: foie gras
     main: pork
-    names: { fr: pâté croûte | pâté lorrain }
+    names: { fr: pâté croûte | pâté lorrain, ja: パテアンクルート }
 
   rillettes:
     course: starter
     main: pork shoulder
     usual: pork shoulder 55, lard 20, baguette 50, pickle 15
     occasional: butter
-    names: { ru: рийет | риет, ja: リエット, he: רייט }
+    names: { ru: рийет | риет, ja: リエット, he: רייט, ko: 리예트 | 리에뜨 }
 
   terrine de foie gras:
     course: starter
@@ -104,21 +105,21 @@ dishes:
     defining: beef tenderloin 170
     usual: egg yolk 18, caper 9, shallot 14, pickle 12, dijon mustard 7, worcestershire sauce 4, olive oil 9, bread 45
     occasional: anchovy, mayonnaise
-    names: { en: beef tartare, es: steak tartar, fr: tartare de bœuf | américain frites | américain préparé, de: rindertatar | beef tatar, sv: råbiff, pl: tatar wołowy | befsztyk tatarski, cs: tatarák | tatarský biftek, ru: тартар из говядины, he: טרטר בקר, ja: タルタルステーキ, nl: steak tartaar | rundertartaar, bg: телешки тартар, uk: тартар з яловичини }
+    names: { en: beef tartare, es: steak tartar, fr: tartare de bœuf | américain frites | américain préparé, de: rindertatar | beef tatar, sv: råbiff, pl: tatar wołowy | befsztyk tatarski, cs: tatarák | tatarský biftek, ru: тартар из говядины, he: טרטר בקר, ja: タルタルステーキ, nl: steak tartaar | rundertartaar, bg: телешки тартар, uk: тартар з яловичини, ko: 비프타르타르, zh: 鞑靼牛肉 | 牛肉塔塔 }
 
   salade niçoise:
     course: salad
     english: Niçoise salad
     defining: canned tuna 85, egg 55, olive 22
     usual: tomato 95, green bean 55, potato 65, lettuce 60, anchovy 12, vinaigrette 38
-    names: { en: nicoise salad | nicoise, fr: niçoise | salade antiboise | salade tunisienne | salade catalane, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז | ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda }
+    names: { en: nicoise salad | nicoise, fr: niçoise | salade antiboise | salade tunisienne | salade catalane, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז | ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda, ko: 니수아즈 | 니스와즈 }
 
   salade lyonnaise:
     course: salad
     english: frisée salad with bacon and egg
     defining: endive 100, bacon 48, egg 55
     usual: crouton 24, vinaigrette 32
-    names: { fr: frisée aux lardons | salade vosgienne, en: lyonnaise salad | frisée aux lardons }
+    names: { fr: frisée aux lardons | salade vosgienne, en: lyonnaise salad | frisée aux lardons, ja: リヨン風サラダ }
 
   salade de chèvre chaud:
     course: salad
@@ -179,7 +180,7 @@ dishes:
   quiche lorraine:
     like: quiche
     defining: bacon 22
-    names: { ru: киш лорен }
+    names: { ru: киш лорен, ja: キッシュロレーヌ, zh: 洛林咸派 }
 
   tarte flambée:
     course: main
@@ -188,7 +189,7 @@ dishes:
     defining: wheat flour 90, crème fraîche 75
     usual: water 48, bacon 48, onion 55, vegetable oil 6
     occasional: gruyère
-    names: { fr: flammekueche, de: flammkuchen | dinnete | dinnede | dinnele | rahmfleck, nl: flammkuchen }
+    names: { fr: flammekueche, de: flammkuchen | dinnete | dinnede | dinnele | rahmfleck, nl: flammkuchen, ko: 타르트플람베, ja: タルトフランベ }
 
   pissaladière:
     course: starter
@@ -196,6 +197,7 @@ dishes:
     english: onion and anchovy tart
     defining: pizza dough 90, onion 130, anchovy 14
     usual: olive 15, olive oil 15
+    names: { ja: ピサラディエール }
 
   croque monsieur:
     course: main
@@ -203,19 +205,19 @@ dishes:
     defining: bread 85, ham 55, gruyère 52
     usual: bechamel 55, butter 10
     occasional: dijon mustard
-    names: { fr: croque | croq', ru: крок-месье, ja: クロックムッシュ, ko: 크로크무슈, he: קרוק מסייה }
+    names: { fr: croque | croq', ru: крок-месье, ja: クロックムッシュ, ko: 크로크무슈, he: קרוק מסייה, zh: 库克先生 }
 
   croque madame:
     like: croque monsieur
     defining: egg 52
-    names: { ru: крок-мадам, ja: クロックマダム, es: mixto con huevo, he: קרוק מאדאם }
+    names: { ru: крок-мадам, ja: クロックマダム, es: mixto con huevo, he: קרוק מאדאם, ko: 크로크마담, zh: 库克太太 }
 
   jambon-beurre:
     course: main
     english: ham and butter baguette
     defining: baguette 120, ham 65, butter 18
     occasional: pickle
-    names: { fr: sandwich parisien, ko: 잠봉뵈르 }
+    names: { fr: sandwich parisien, ko: 잠봉뵈르, ja: ジャンボンブール | カスクート }
 
   pan bagnat:
     course: main
@@ -230,7 +232,7 @@ dishes:
     defining: buckwheat flour 58
     usual: water 75, butter 15, gruyère 35, egg 10, salt 0.5
     occasional: wheat flour
-    names: { fr: galette | galette de sarrasin | galette bretonne | galette de blé noir | galetton | krampouz | galichon | nos sarrasins | les sarrasins | les blés noirs, ja: ガレット, nl: boekweitgalette, he: גאלט }
+    names: { fr: galette | galette de sarrasin | galette bretonne | galette de blé noir | galetton | krampouz | galichon | nos sarrasins | les sarrasins | les blés noirs, ja: ガレット, nl: boekweitgalette, he: גאלט, ko: 갈레트 }
 
   galette complète:
     like: buckwheat galette
@@ -252,6 +254,7 @@ dishes:
     pieces: 4
     english: cheese puffs
     defining: choux pastry 60, gruyère 22
+    names: { ko: 구제르, ja: グジェール }
 
   œufs en meurette:
     course: starter
@@ -267,7 +270,7 @@ dishes:
     defining: egg 105, cream 42
     usual: butter 6, toast 35, salt 0.5
     occasional: gruyère, ham
-    names: { en: baked eggs | shirred eggs, es: huevos al plato }
+    names: { en: baked eggs | shirred eggs, es: huevos al plato, ja: ウフココット }
 
   baked camembert:
     course: starter
@@ -283,7 +286,7 @@ dishes:
     defining: puff pastry 60
     usual: chicken 115, mushroom 50, cream sauce 140
     occasional: meatball mix, sweetbread
-    names: { es: volován, fr: bouchée à la reine | bouchée au | bouchée aux | bouchée feuilletée, de: königinpastete, nl: koninginnenhapje | pasteitje, he: וול או ואן }
+    names: { es: volován, fr: bouchée à la reine | bouchée au | bouchée aux | bouchée feuilletée, de: königinpastete, nl: koninginnenhapje | pasteitje, he: וול או ואן, ko: 볼로방, ja: ヴォロヴァン }
 
   coq au vin:
     course: main
@@ -297,7 +300,7 @@ dishes:
     method: stewed
     defining: beef chuck 200, red wine 105
     usual: bacon 24, mushroom 48, onion 42, carrot 45, butter 11, wheat flour 10, beef stock 70
-    names: { en: boeuf bourguignon | beef burgundy, fr: bœuf bourguignon | bourguignon, ru: говядина по-бургундски, zh: 红酒炖牛肉, ja: 牛肉の赤ワイン煮, bg: бургиньон | по бургундски, he: בורגיניון | ביף בורגיניון }
+    names: { en: boeuf bourguignon | beef burgundy, fr: bœuf bourguignon | bourguignon, ru: говядина по-бургундски, zh: 红酒炖牛肉, ja: 牛肉の赤ワイン煮, bg: бургиньон | по бургундски, he: בורגיניון | ביף בורגיניון, ko: 뵈프부르기뇽 | 부르기뇽 }
 
   daube:
     course: main
@@ -315,7 +318,7 @@ dishes:
     english: veal in white sauce
     defining: veal 185, cream 60
     usual: chicken stock 105, mushroom 42, carrot 42, butter 14, wheat flour 11, egg yolk 9, rice 130, salt 3.5, white wine 12
-    names: { fr: blanquette }
+    names: { fr: blanquette, ja: ブランケット }
 
   pot-au-feu:
     course: main
@@ -324,7 +327,7 @@ dishes:
     defining: beef shank 200
     usual: carrot 80, leek 65, turnip 55, potato 100, beef stock 190, bone marrow 14, salt 3
     occasional: mustard
-    names: { ja: ポトフ }
+    names: { ja: ポトフ, ko: 포토푀 }
 
   navarin:
     course: main
@@ -332,21 +335,21 @@ dishes:
     english: lamb and spring vegetable stew
     defining: lamb shoulder 190
     usual: turnip 55, carrot 55, potato 85, pea 28, beef stock 110, wheat flour 8, butter 11, tomato paste 8, salt 2.5, white wine 15
-    names: { fr: navarin d'agneau }
+    names: { fr: navarin d'agneau, ja: ナヴァラン }
 
   cassoulet:
     course: main
     method: baked
     defining: white bean 250
     usual: duck leg 100, pork sausage 85, pork belly 40, tomato 35, duck fat 10, chicken stock 70, breadcrumbs 9
-    names: { ja: カスレ }
+    names: { ja: カスレ, ko: 카술레 }
 
   duck confit:
     course: main
     method: roasted
     defining: duck leg 185
     usual: duck fat 18, potato 170, garlic 5, salt 1.5
-    names: { en: confit duck, es: confit de pato, fr: confit de canard | cuisse de canard confite, cs: konfitované kachní stehno, ru: утиная ножка конфи, zh: 油封鸭, ja: 鴨のコンフィ, nl: gekonfijte eendenbout, bg: патешко конфи, he: קונפי אווז }
+    names: { en: confit duck, es: confit de pato, fr: confit de canard | cuisse de canard confite, cs: konfitované kachní stehno, ru: утиная ножка конфи, zh: 油封鸭, ja: 鴨のコンフィ, nl: gekonfijte eendenbout, bg: патешко конфи, he: קונפי אווז, ko: 오리콩피 }
 
   duck à l'orange:
     course: main
@@ -362,7 +365,7 @@ dishes:
     defining: sirloin 230, french fries 230
     usual: garlic butter 18
     occasional: bearnaise
-    names: { en: steak and chips | steak and fries, fr: entrecôte frites }
+    names: { en: steak and chips | steak and fries, fr: entrecôte frites, ja: ステークフリット | ステーキフリット }
 
   steak au poivre:
     course: main
@@ -401,7 +404,7 @@ dishes:
     defining: mashed potatoes 250
     usual: ground beef 135, onion 32, gruyère 20, beef stock 35
     occasional: breadcrumbs, egg
-    names: { fr: parmentier }
+    names: { fr: parmentier, ja: アッシパルマンティエ | パルマンティエ }
 
   choucroute garnie:
     course: main
@@ -410,7 +413,7 @@ dishes:
     defining: sauerkraut 250
     usual: frankfurter 80, smoked pork 90, pork belly 55, potato 140, white wine 30
     occasional: mustard
-    names: { fr: choucroute alsacienne | choucroute royale | choucroute }
+    names: { fr: choucroute alsacienne | choucroute royale | choucroute, ja: シュークルート }
 
   andouillette:
     course: main
@@ -418,7 +421,7 @@ dishes:
     english: chitterling sausage
     defining: intestine 170
     usual: mustard sauce 60, french fries 160, pork 20
-    names: { fr: andouillette }
+    names: { fr: andouillette, ja: アンドゥイエット }
 
   poulet basquaise:
     course: main
@@ -435,7 +438,7 @@ dishes:
     defining: chicken 180, cream sauce 160
     usual: mushroom 45, pea 22, rice 130, salt 2.5
     occasional: egg yolk, asparagus
-    names: { en: fricassee | chicken a la king, fr: fricassée | poulet à la crème, de: hühnerfrikassee | frikassee | putenfrikassee | geflügelfrikassee, ru: фрикасе, bg: пилешко фрикасе | фрикасе, sv: hönsfrikassé | frikassé | kycklingfrikassé, nl: kipfricassee | kippenragout | kipragout, zh: 鸡皇饭 | 鸡皇 | 白汁鸡皇 }
+    names: { en: fricassee | chicken a la king, fr: fricassée | poulet à la crème, de: hühnerfrikassee | frikassee | putenfrikassee | geflügelfrikassee, ru: фрикасе, bg: пилешко фрикасе | фрикасе, sv: hönsfrikassé | frikassé | kycklingfrikassé, nl: kipfricassee | kippenragout | kipragout, zh: 鸡皇饭 | 鸡皇 | 白汁鸡皇, ko: 프리카세, ja: フリカッセ }
 
   lapin à la moutarde:
     course: main
@@ -467,7 +470,7 @@ dishes:
     main: sole
     defining: sole 220, butter 40
     usual: wheat flour 14, lemon juice 13, parsley 3
-    names: { fr: meunière, it: alla mugnaia, de: müllerin | müllerin art, ja: ムニエル }
+    names: { fr: meunière, it: alla mugnaia, de: müllerin | müllerin art, ja: ムニエル, ko: 뫼니에르 }
 
   trout amandine:
     course: main
@@ -499,7 +502,7 @@ dishes:
     defining: lobster 180
     usual: cream 60, gruyère 24, butter 18, egg yolk 12, dijon mustard 5, brandy 9, wheat flour 5
     occasional: fish stock
-    names: { en: thermidor, fr: homard thermidor, th: เทอร์มิดอร์ }
+    names: { en: thermidor, fr: homard thermidor, th: เทอร์มิดอร์, ja: テルミドール }
 
   quenelle de brochet:
     course: main
@@ -507,7 +510,7 @@ dishes:
     english: pike dumpling in crayfish sauce
     defining: pike 95, egg 45
     usual: wheat flour 26, butter 24, milk 50, lobster sauce 120, salt 1.5
-    names: { fr: quenelle, sv: gäddqueneller | gäddquenelle | fiskqueneller }
+    names: { fr: quenelle, sv: gäddqueneller | gäddquenelle | fiskqueneller, ja: クネル }
 
   brandade:
     course: main
@@ -516,7 +519,7 @@ dishes:
     defining: salt cod 115
     usual: potato 160, olive oil 32, milk 50, garlic 5, salt 1
     occasional: breadcrumbs
-    names: { es: brandada, fr: brandade de morue }
+    names: { es: brandada, fr: brandade de morue, ja: ブランダード }
 
   ratatouille:
     course: side
@@ -531,6 +534,7 @@ dishes:
     english: Basque peppers with egg
     defining: bell pepper 130, tomato 110
     usual: egg 100, onion 45, ham 28, olive oil 15, salt 2.5
+    names: { ja: ピペラード }
 
   gratin dauphinois:
     course: side
@@ -538,7 +542,7 @@ dishes:
     defining: potato 160, cream 60
     usual: milk 35, garlic 2, butter 5, salt 0.5
     occasional: gruyère, egg, wheat flour
-    names: { en: dauphinoise potatoes | potato gratin | dauphinoise, de: kartoffelgratin, nl: aardappelgratin, sv: potatisgratäng, cs: gratinované brambory, bg: картофи дофиноа | картофен гратен, ru: картофельный гратен, he: גרטן תפוחי אדמה | דופינואז }
+    names: { en: dauphinoise potatoes | potato gratin | dauphinoise, de: kartoffelgratin, nl: aardappelgratin, sv: potatisgratäng, cs: gratinované brambory, bg: картофи дофиноа | картофен гратен, ru: картофельный гратен, he: גרטן תפוחי אדמה | דופינואז, ko: 도피누아, ja: ドフィノワ }
 
   pommes dauphine:
     course: side
@@ -560,7 +564,7 @@ dishes:
     english: cheesy mashed potatoes
     defining: potato 155, alpine cheese 70
     usual: crème fraîche 26, butter 10, garlic 2
-    names: { fr: truffade }
+    names: { fr: truffade, ko: 알리고, ja: アリゴ }
 
   tartiflette:
     course: main
@@ -568,7 +572,7 @@ dishes:
     english: potato and bacon bake with reblochon
     defining: potato 260, reblochon 110, bacon 50
     usual: onion 50, crème fraîche 32, white wine 16
-    names: { fr: morbiflette | munstiflette | camembertiflette | ch'tiflette | maroiflette | normandiflette | chèvriflette | reblochonnade }
+    names: { fr: morbiflette | munstiflette | camembertiflette | ch'tiflette | maroiflette | normandiflette | chèvriflette | reblochonnade, ja: タルティフレット }
 
   croissant:
     course: snack
@@ -582,14 +586,14 @@ dishes:
     method: baked
     defining: croissant dough 68, dark chocolate 14
     occasional: hazelnut, almond
-    names: { en: chocolate croissant | chocolate twist, es: napolitana de chocolate, fr: chocolatine, de: schokocroissant, nl: chocoladebroodje, ja: パンオショコラ, zh: 脏脏包, he: פאן או שוקולה | קרואסון שוקולד }
+    names: { en: chocolate croissant | chocolate twist, es: napolitana de chocolate, fr: chocolatine, de: schokocroissant, nl: chocoladebroodje, ja: パンオショコラ, zh: 脏脏包, he: פאן או שוקולה | קרואסון שוקולד, ko: 뺑오쇼콜라 | 팽오쇼콜라 }
 
   almond croissant:
     course: dessert
     method: baked
     defining: croissant dough 68, frangipane 36
     usual: almond 7
-    names: { fr: croissant aux amandes, he: קרואסון שקדים }
+    names: { fr: croissant aux amandes, he: קרואסון שקדים, ja: クロワッサンダマンド }
 
   pain aux raisins:
     course: dessert
@@ -597,7 +601,7 @@ dishes:
     defining: croissant dough 70, raisin 18
     usual: pastry cream 28
     occasional: almond
-    names: { en: pain au raisin | raisin swirl, de: rosinenschnecke, he: שבלול | שנק }
+    names: { en: pain au raisin | raisin swirl, de: rosinenschnecke, he: שבלול | שנק, ko: 뺑오레쟁, ja: パンオレザン }
 
   apple turnover:
     course: dessert
@@ -605,7 +609,7 @@ dishes:
     main: apple filling
     defining: puff pastry 65
     usual: apple filling 55, sugar 5
-    names: { en: turnover, fr: chausson aux pommes | chausson | jalousie, de: apfeltasche, nl: appelflap }
+    names: { en: turnover, fr: chausson aux pommes | chausson | jalousie, de: apfeltasche, nl: appelflap, ko: 쇼송오뽐, ja: ショソンオポム }
 
   kouign-amann:
     course: dessert
@@ -613,14 +617,14 @@ dishes:
     english: Breton butter cake
     defining: croissant dough 70
     usual: sugar 24, butter 14
-    names: { ja: クイニーアマン, fr: kouign, he: קווין אמאן }
+    names: { ja: クイニーアマン, fr: kouign, he: קווין אמאן, ko: 퀸아망 | 쿠인아망, zh: 焦糖奶油酥 }
 
   palmier:
     course: dessert
     method: baked
     defining: puff pastry 45
     usual: sugar 16
-    names: { es: palmera | orejas de hojaldre | nicanores | lazos de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio, pt: palmier, fr: arlette, he: אוזני פיל | אוזן פיל }
+    names: { es: palmera | orejas de hojaldre | nicanores | lazos de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio, pt: palmier, fr: arlette, he: אוזני פיל | אוזן פיל, ko: 팔미에 | 빨미까레, ja: パルミエ }
 
   crème brûlée:
     course: dessert
@@ -649,14 +653,14 @@ dishes:
     english: floating island
     defining: meringue 38, custard 130
     usual: caramel sauce 14, almond 6
-    names: { en: floating island | snow eggs, fr: œufs à la neige, pt: farófias, es: isla flotante, de: schnee-eier | schneenockerl }
+    names: { en: floating island | snow eggs, fr: œufs à la neige, pt: farófias, es: isla flotante, de: schnee-eier | schneenockerl, ja: イルフロッタント | ウフアラネージュ }
 
   tarte tatin:
     course: dessert
     method: baked
     defining: apple 135, puff pastry 48
     usual: sugar 30, butter 18, crème fraîche 20
-    names: { fr: tatin, ru: тарт татен, ja: タルトタタン, he: טארט טאטן | טאטן }
+    names: { fr: tatin, ru: тарт татен, ja: タルトタタン, he: טארט טאטן | טאטן, ko: 타르트타탱 }
 
   tarte aux pommes:
     course: dessert
@@ -685,7 +689,7 @@ dishes:
     method: baked
     english: almond puff pastry cake
     defining: puff pastry 65, frangipane 55
-    names: { fr: pithiviers }
+    names: { fr: pithiviers, ko: 갈레트데루아, ja: ガレットデロワ, zh: 国王饼 }
 
   clafoutis:
     course: dessert
@@ -694,13 +698,13 @@ dishes:
     defining: egg 38, milk 65
     usual: cherry 75, wheat flour 18, sugar 22, butter 6
     occasional: almond
-    names: { fr: far breton | flognarde | far | farz | farz forn | far aux pruneaux, en: flaugnarde, he: קלאפוטי }
+    names: { fr: far breton | flognarde | far | farz | farz forn | far aux pruneaux, en: flaugnarde, he: קלאפוטי, ko: 클라푸티, ja: クラフティ }
 
   crêpes suzette:
     like: crepe
     defining: orange juice 45, orange liqueur 16
     usual: butter 22, sugar 22
-    names: { fr: crêpe suzette, ru: креп сюзетт, en: suzette }
+    names: { fr: crêpe suzette, ru: креп сюзетт, en: suzette, ja: シュゼット }
 
   profiteroles:
     course: dessert
@@ -709,7 +713,7 @@ dishes:
     defining: choux pastry 48
     usual: whipped cream 45, pastry cream 35, chocolate sauce 45
     occasional: almond, ice cream
-    names: { fr: profiterole | croquembouche | pièce montée, it: bignè, ru: профитроли, uk: профітролі, bg: профитероли, el: προφιτερόλ, tr: profiterol, ar: بروفيترول, he: פרופיטרול | פחזניות, en: st honoré }
+    names: { fr: profiterole | croquembouche | pièce montée, it: bignè, ru: профитроли, uk: профітролі, bg: профитероли, el: προφιτερόλ, tr: profiterol, ar: بروفيترول, he: פרופיטרול | פחזניות, en: st honoré, ko: 프로피테롤, ja: プロフィットロール }
 
   cream puff:
     course: dessert
@@ -732,7 +736,7 @@ dishes:
     english: choux ring with praline cream
     defining: choux pastry 42, praline 24
     usual: pastry cream 48, butter 14, almond 6
-    names: { he: פריז ברסט }
+    names: { he: פריז ברסט, ko: 파리브레스트, ja: パリブレスト, zh: 布雷斯特 }
 
   saint-honoré:
     course: dessert
@@ -740,7 +744,7 @@ dishes:
     english: caramel choux cake
     defining: puff pastry 30, choux pastry 28
     usual: pastry cream 42, whipped cream 35, sugar 14
-    names: { he: סנט הונורה }
+    names: { he: סנט הונורה, ko: 생토노레, ja: サントノーレ, zh: 圣多诺黑 }
 
   mille-feuille:
     course: dessert
@@ -754,7 +758,7 @@ dishes:
     course: dessert
     defining: almond flour 20, dark chocolate 22, buttercream 32
     usual: egg 28, sugar 12, wheat flour 6, espresso 9
-    names: { fr: opéra, ja: オペラ, he: עוגת אופרה }
+    names: { fr: opéra, ja: オペラ, he: עוגת אופרה, ko: 오페라케이크, zh: 欧培拉 | 歌剧院蛋糕 }
 
   fraisier:
     course: dessert
@@ -762,7 +766,7 @@ dishes:
     defining: sponge 45, strawberry 55, pastry cream 55
     usual: butter 13, marzipan 10
     occasional: pistachio
-    names: { fr: charlotte aux fraises | framboisier }
+    names: { fr: charlotte aux fraises | framboisier, ko: 프레지에, ja: フレジェ }
 
   dacquoise:
     course: dessert
@@ -771,14 +775,14 @@ dishes:
     defining: meringue 42, almond 20
     usual: buttercream 38, hazelnut 9
     occasional: wheat flour
-    names: { ru: дакуаз, bg: дакуаз, ja: ダックワーズ, ko: 다쿠아즈, fr: succès | succès praliné, he: דקואז }
+    names: { ru: дакуаз, bg: дакуаз, ja: ダックワーズ, ko: 다쿠아즈, fr: succès | succès praliné, he: דקואז, zh: 达克瓦兹 | 达克瓦滋 }
 
   yule log:
     course: dessert
     defining: chocolate sponge 65
     usual: buttercream 40, ganache 20
     occasional: hazelnut, chestnut
-    names: { fr: bûche | bûche de noël }
+    names: { fr: bûche | bûche de noël, ko: 부쉬드노엘, ja: ブッシュドノエル, zh: 树桩蛋糕 }
 
   bavarois:
     course: dessert
@@ -786,7 +790,7 @@ dishes:
     defining: cream 55, custard 70
     usual: gelatin 2, berry sauce 22
     occasional: sponge
-    names: { it: bavarese, de: bayerische creme | bayrisch creme, ja: ババロア, sv: fromage, he: בוואריה | בווריה, fr: bavaroise }
+    names: { it: bavarese, de: bayerische creme | bayrisch creme, ja: ババロア, sv: fromage, he: בוואריה | בווריה, fr: bavaroise, ko: 바바루아, zh: 巴伐露 }
 
   macaron:
     course: dessert
@@ -835,7 +839,7 @@ dishes:
     course: dessert
     defining: brioche 58, rum 20
     usual: syrup 55, whipped cream 32
-    names: { fr: baba au rhum | savarin | baba, it: babà, ru: ромовая баба | баба, es: bizcocho borracho | borrachos | borrachito, he: סברינה }
+    names: { fr: baba au rhum | savarin | baba, it: babà, ru: ромовая баба | баба, es: bizcocho borracho | borrachos | borrachito, he: סברינה, ja: サバラン | サヴァラン }
 
   mont blanc:
     course: dessert
@@ -857,7 +861,7 @@ dishes:
     course: dessert
     defining: peach 105, ice cream 95, berry sauce 36
     usual: almond 6, whipped cream 18
-    names: { fr: pêche melba, de: pfirsich melba }
+    names: { fr: pêche melba, de: pfirsich melba, ja: ピーチメルバ }
 
   café liégeois:
     course: dessert
@@ -995,6 +999,7 @@ dishes:
     defining: sweet pastry 72, pastry cream 48
     usual: almond flour 8
     occasional: sour cherry
+    names: { ja: ガトーバスク }
 
   tarte tropézienne:
     course: dessert
@@ -1158,7 +1163,7 @@ dishes:
     pieces: 3
     defining: almond 12, egg white 9
     usual: sugar 12, butter 6, wheat flour 5
-    names: { fr: tuile aux amandes | tuiles aux amandes, es: tejas y cigarrillos | tejas de tolosa }
+    names: { fr: tuile aux amandes | tuiles aux amandes, es: tejas y cigarrillos | tejas de tolosa, ko: 튀일, ja: チュイル, zh: 杏仁瓦片 }
 
   calisson:
     course: dessert
@@ -1167,6 +1172,7 @@ dishes:
     defining: almond 15, candied fruit 14
     usual: sugar 9, egg white 2
     occasional: wafer
+    names: { ja: カリソン }
 
   gâteau nantais:
     course: dessert

@@ -24,7 +24,7 @@ dishes:
     main: chicken
     defining: tikka masala sauce 220
     usual: chicken 150, tandoori marinade 22
-    names: { ru: тикка масала, ar: تكا ماسالا, hi: टिक्का मसाला, ja: ティッカマサラ, ko: 티카 마살라, en: tikka massala | tikka mosala | tikka massalla | tikka mossala, he: טיקה מסאלה }
+    names: { ru: тикка масала, ar: تكا ماسالا, hi: टिक्का मसाला, ja: ティッカマサラ, ko: 티카 마살라 | 치킨티카마살라, en: tikka massala | tikka mosala | tikka massalla | tikka mossala, he: טיקה מסאלה, zh: 提卡玛莎拉 }
   korma:
     course: main
     method: stewed
@@ -32,7 +32,7 @@ dishes:
     defining: korma sauce 230
     usual: chicken 150
     occasional: raisin
-    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma, ru: корма, ar: قورمة, hi: कोरमा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마, th: กุรุหม่า, he: קורמה }
+    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma, ru: корма, ar: قورمة, hi: कोरमा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마, th: กุรุหม่า, he: קורמה, zh: 科尔马 }
   pasanda:
     like: korma
     main: lamb
@@ -73,7 +73,7 @@ dishes:
     main: chicken
     defining: onion tomato masala 160, bell pepper 65
     usual: chicken 150, onion 40, green chili 8
-    names: { en: jalfrazi | jhalfrezi | jalfrezie | jalfraizi | zalfrezi, hi: जालफ्रेजी }
+    names: { en: jalfrazi | jhalfrezi | jalfrezie | jalfraizi | zalfrezi, hi: जालफ्रेजी, ko: 잘프레지, ja: ジャルフレジ }
   rogan josh:
     course: main
     method: stewed
@@ -81,7 +81,7 @@ dishes:
     defining: onion tomato masala 170
     usual: lamb 160, yogurt 42, ghee 7, paprika 2
     occasional: almond
-    names: { en: roghan josh | rogan | rogon josh | rogon, hi: रोगन जोश, ja: ローガンジョシュ }
+    names: { en: roghan josh | rogan | rogon josh | rogon, hi: रोगन जोश, ja: ローガンジョシュ, ko: 로간조쉬 }
   bhuna:
     course: main
     method: stewed
@@ -97,7 +97,7 @@ dishes:
     english: curry with onions
     defining: onion tomato masala 160, onion 85
     usual: chicken 150, yogurt 18
-    names: { en: do pyaza | dupiaza | do piaza | dopiazza | dupiaja, hi: दो प्याज़ा }
+    names: { en: do pyaza | dupiaza | do piaza | dopiazza | dupiaja, hi: दो प्याज़ा, ko: 도피아자, ja: ドピアザ }
   dhansak:
     course: main
     method: stewed
@@ -130,7 +130,7 @@ dishes:
     defining: tomato 90, onion tomato masala 110
     usual: chicken 170, bell pepper 35, ginger 7, ghee 9, yogurt 18, salt 1.6
     occasional: cream
-    names: { en: kadai | kadhai | karai | korai | kadahi | korahi | khurchan, ar: كراهي, hi: कढ़ाई | कड़ाही | कड़ाई }
+    names: { en: kadai | kadhai | karai | korai | kadahi | korahi | khurchan, ar: كراهي, hi: कढ़ाई | कड़ाही | कड़ाई, ko: 카다이, ja: カダイ }
   saag:
     course: main
     method: stewed
@@ -261,7 +261,7 @@ dishes:
     english: paneer dumplings in cream sauce
     defining: paneer 55, potato 65, korma sauce 170
     usual: tomato 35, vegetable oil 14, wheat flour 8, raisin 5
-    names: { hi: मलाई कोफ्ता, he: מלאי קופתה }
+    names: { hi: मलाई कोफ्ता, he: מלאי קופתה, ko: 말라이코프타, ja: マライコフタ }
   vegetable kofta curry:
     course: main
     method: deep-fried
@@ -289,7 +289,7 @@ dishes:
     english: chickpea curry
     defining: chickpea 190, onion tomato masala 150
     usual: amchur 1
-    names: { en: chole | channa masala | chhole | chole masala | pindi chole | chana curry | chana pindi | pindi chana, hi: चना मसाला | छोले, ja: チャナマサラ, he: צ'אנה מסאלה }
+    names: { en: chole | channa masala | chhole | chole masala | pindi chole | chana curry | chana pindi | pindi chana, hi: चना मसाला | छोले, ja: チャナマサラ, he: צ'אנה מסאלה, ko: 차나마살라 }
   chole bhature:
     course: main
     method: deep-fried
@@ -326,7 +326,7 @@ dishes:
     english: creamy black lentils
     defining: urad dal 150, butter 18, cream 26
     usual: kidney bean 28, tomato 55, ginger garlic paste 7, masala spices 3, water 50
-    names: { en: daal makhani | dal makhni | black dal | black daal | dal bukhara, hi: दाल मखनी | दाल बुखारा, ko: 달마카니 | 달마크니, th: ดาลมัคนี | ดาลมักคานี }
+    names: { en: daal makhani | dal makhni | black dal | black daal | dal bukhara, hi: दाल मखनी | दाल बुखारा, ko: 달마카니 | 달마크니, th: ดาลมัคนี | ดาลมักคานี, ja: ダルマカニ }
   kadhi:
     course: main
     method: stewed
@@ -349,7 +349,7 @@ dishes:
     english: potato and cauliflower curry
     defining: potato 120, cauliflower 140
     usual: onion tomato masala 70, vegetable oil 10
-    names: { en: aloo gobhi | alu gobi | gobi aloo, hi: आलू गोभी, ja: アルゴビ, he: אלו גובי }
+    names: { en: aloo gobhi | alu gobi | gobi aloo, hi: आलू गोभी, ja: アルゴビ, he: אלו גובי, ko: 알루고비 }
   aloo matar:
     course: main
     method: stewed
@@ -377,7 +377,7 @@ dishes:
     english: spiced okra
     defining: okra 180
     usual: onion tomato masala 90, vegetable oil 12, salt 1.1
-    names: { en: bhindi bhaji | bhindi fry, hi: भिंडी मसाला | भिंडी फ्राई }
+    names: { en: bhindi bhaji | bhindi fry, hi: भिंडी मसाला | भिंडी फ्राई, ja: ビンディマサラ }
   baingan bharta:
     course: main
     method: roasted
@@ -385,7 +385,7 @@ dishes:
     defining: eggplant 220
     usual: onion tomato masala 100, vegetable oil 7, pea 18, salt 1.5
     occasional: mustard oil
-    names: { en: baingan bhartha | bengan bharta | brinjal bhaji | baingan varta | baigan bharta, hi: बैंगन भरता | बैंगन का भरता | बैंगन भर्ता | भर्ता }
+    names: { en: baingan bhartha | bengan bharta | brinjal bhaji | baingan varta | baigan bharta, hi: बैंगन भरता | बैंगन का भरता | बैंगन भर्ता | भर्ता, ja: ベイガンバルタ }
   bagara baingan:
     course: main
     method: stewed
@@ -469,7 +469,7 @@ dishes:
     english: creamy grilled chicken
     defining: malai marinade 55
     usual: chicken 190, butter 6
-    names: { en: murgh malai | malai kebab | reshmi kebab | malai boti | afghani chicken | chicken afghani | afghani tikka | murgh afghani | paneer afghani | afghani paneer | reshmi tikka | reshmi | kalmi kebab | kalmi | kasturi kebab | banjara kebab | banjara tikka, hi: मलाई टिक्का | रेशमी कबाब | अफगानी चिकन | अफगानी | रेशमी }
+    names: { en: murgh malai | malai kebab | reshmi kebab | malai boti | afghani chicken | chicken afghani | afghani tikka | murgh afghani | paneer afghani | afghani paneer | reshmi tikka | reshmi | kalmi kebab | kalmi | kasturi kebab | banjara kebab | banjara tikka, hi: मलाई टिक्का | रेशमी कबाब | अफगानी चिकन | अफगानी | रेशमी, ja: マライティッカ }
   hariyali tikka:
     like: tikka
     english: green herb grilled chicken
@@ -492,7 +492,7 @@ dishes:
     defining: ground lamb 140
     usual: onion 24, ginger garlic paste 7, masala spices 4, ghee 4, mint chutney 20
     occasional: egg, chickpea flour, cashew, breadcrumbs
-    names: { en: sheekh kebab | seekh kabab | sheek kebab | seekh | shik kebab | sheek kabab, hi: सीख कबाब | सींक कबाब | सीक कबाब, ja: シークカバブ | シークケバブ }
+    names: { en: sheekh kebab | seekh kabab | sheek kebab | seekh | shik kebab | sheek kabab, hi: सीख कबाब | सींक कबाब | सीक कबाब, ja: シークカバブ | シークケバブ, ko: 시크케밥 }
   shami kebab:
     course: starter
     method: pan-fried
@@ -589,7 +589,7 @@ dishes:
     defining: desiccated coconut 13, almond 10
     usual: raisin 11, sugar 7
     occasional: pistachio, cashew
-    names: { en: peshawari naan | kashmiri naan | peshwari nan, hi: कश्मीरी नान }
+    names: { en: peshawari naan | kashmiri naan | peshwari nan, hi: कश्मीरी नान, ja: カブリナン }
   keema naan:
     like: naan
     english: naan stuffed with minced lamb
@@ -606,7 +606,7 @@ dishes:
     defining: naan dough 100
     usual: potato 45, onion 14, butter 8, masala spices 2
     occasional: paneer
-    names: { en: amritsari kulcha | kulche | chur chur naan, hi: कुलचा | कुल्चा }
+    names: { en: amritsari kulcha | kulche | chur chur naan, hi: कुलचा | कुल्चा, ko: 쿨차, ja: クルチャ }
   roti:
     course: side
     method: pan-fried
@@ -644,7 +644,7 @@ dishes:
     generic: true
     defining: atta dough 95
     usual: ghee 14
-    names: { en: parantha | lachha paratha | laccha paratha | lachha parantha | lacha paratha | porota | pratha, ar: براتا, hi: पराठा | परांठा | लच्छा पराठा | पराठे | परांठे | प्रांठा | पराँठा | कोकी, ja: パラタ, he: פאראטה }
+    names: { en: parantha | lachha paratha | laccha paratha | lachha parantha | lacha paratha | porota | pratha, ar: براتا, hi: पराठा | परांठा | लच्छा पराठा | पराठे | परांठे | प्रांठा | पराँठा | कोकी, ja: パラタ, he: פאראטה, ko: 파라타 }
   aloo paratha:
     like: paratha
     english: flatbread stuffed with potato
@@ -666,7 +666,7 @@ dishes:
     pieces: 3
     english: puffed fried bread
     defining: atta dough 75, vegetable oil 17
-    names: { en: poori | pakwan | luchi, hi: पूरी | पूड़ी | पुरी | बेड़मी | लुची | बेड़ई }
+    names: { en: poori | pakwan | luchi, hi: पूरी | पूड़ी | पुरी | बेड़मी | लुची | बेड़ई, ja: プーリー }
   puri bhaji:
     course: main
     method: deep-fried
@@ -678,7 +678,7 @@ dishes:
     method: deep-fried
     english: fried leavened bread
     defining: naan dough 80, vegetable oil 14
-    names: { en: bhature, hi: भटूरा | भटूरे }
+    names: { en: bhature, hi: भटूरा | भटूरे, ja: バトゥーラ }
   papadum:
     course: snack
     method: deep-fried
@@ -686,14 +686,14 @@ dishes:
     defining: urad dal 40
     usual: vegetable oil 5, salt 0.8
     occasional: wheat flour, asafoetida
-    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka, sv: pappadum, he: פפאדם }
+    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka, sv: pappadum, he: פפאדם, ko: 파파담, zh: 印度脆饼 }
   raita:
     course: side
     main: cucumber
     defining: yogurt 115
     usual: cucumber 30, cumin 0.5, salt 0.8
     occasional: chickpea flour
-    names: { en: raitha | boondi raita | pachadi, ru: раита, hi: रायता, ja: ライタ, he: ראיטה }
+    names: { en: raitha | boondi raita | pachadi, ru: раита, hi: रायता, ja: ライタ, he: ראיטה, ko: 라이타, zh: 印度酸奶酱 }
   kachumber:
     course: side
     method: raw
@@ -718,7 +718,7 @@ dishes:
     main: vegetable
     defining: pakora batter 70, vegetable oil 20
     usual: vegetable 85, mint chutney 20, salt 0.8
-    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ, nl: phulauri | phulauries, he: פאקורה }
+    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ, nl: phulauri | phulauries, he: פאקורה, ko: 파코라 }
   onion bhaji:
     course: starter
     method: deep-fried
@@ -743,7 +743,7 @@ dishes:
     english: tangy Indian street snack
     usual: potato 65, chickpea 45, yogurt 65, tamarind chutney 24, mint chutney 16, samosa pastry 28, chickpea flour 8, vegetable oil 8, chaat masala 1
     occasional: peanut
-    names: { en: papdi chaat | papri chaat | chatt | chana chat | aloo chat | chicken chat | papri chat | samosa chat, hi: चाट | पापड़ी चाट | पापड़ी }
+    names: { en: papdi chaat | papri chaat | chatt | chana chat | aloo chat | chicken chat | papri chat | samosa chat, hi: चाट | पापड़ी चाट | पापड़ी, ja: チャート }
   samosa chaat:
     like: chaat
     english: crushed samosa with chickpeas and yogurt
@@ -757,7 +757,7 @@ dishes:
     english: crisp shells with spiced water
     defining: semolina 28, water 110
     usual: potato 50, chickpea 22, tamarind chutney 18, mint 4, vegetable oil 9, chaat masala 2
-    names: { en: golgappa | gol gappe | puchka | fuchka, hi: पानी पूरी | गोलगप्पे | गोल गप्पा | पुचका | पानी बताशे }
+    names: { en: golgappa | gol gappe | puchka | fuchka, hi: पानी पूरी | गोलगप्पे | गोल गप्पा | पुचका | पानी बताशे, ko: 파니푸리, ja: パニプリ }
   bhel puri:
     course: snack
     english: puffed rice with chutneys
@@ -923,7 +923,7 @@ dishes:
     defining: khoa 45, sugar 38
     usual: wheat flour 10, ghee 9, water 25, cardamom 0.2
     occasional: pistachio, almond
-    names: { en: gulab jaman | langcha | pantua | kala jamun | ledikeni | kalo jam, ru: гулаб джамун, hi: गुलाब जामुन | काला जामुन, ja: グラブジャムン, he: גולאב ג'אמון }
+    names: { en: gulab jaman | langcha | pantua | kala jamun | ledikeni | kalo jam, ru: гулаб джамун, hi: गुलाब जामुन | काला जामुन, ja: グラブジャムン, he: גולאב ג'אמון, ko: 굴랍자문 }
   rasgulla:
     course: dessert
     method: boiled
@@ -932,7 +932,7 @@ dishes:
     defining: paneer 45, sugar 36
     usual: water 45
     occasional: semolina
-    names: { en: rosogolla | roshogolla | cham cham | rajbhog | kamala bhog | rasbhari | chomchom | chhena murki | chena murki | kheer kadam | khir kadam | raskadam | chhena poda | chena poda, hi: रसगुल्ला | राजभोग | चमचम }
+    names: { en: rosogolla | roshogolla | cham cham | rajbhog | kamala bhog | rasbhari | chomchom | chhena murki | chena murki | kheer kadam | khir kadam | raskadam | chhena poda | chena poda, hi: रसगुल्ला | राजभोग | चमचम, ja: ラスグッラ }
   rasmalai:
     course: dessert
     pieces: 2
@@ -982,13 +982,13 @@ dishes:
     english: syrup-soaked batter spirals
     defining: wheat flour 32, sugar 45
     usual: ghee 7, vegetable oil 8, yogurt 9, water 18
-    names: { en: jilebi | jilapi | imarti | jangiri | amriti, hi: जलेबी | इमरती, fr: zlabia, ar: مشبك }
+    names: { en: jilebi | jilapi | imarti | jangiri | amriti, hi: जलेबी | इमरती, fr: zlabia, ar: مشبك, ja: ジャレビ }
   kulfi:
     course: dessert
     english: Indian ice cream
     defining: milk 70, condensed milk 32
     usual: cream 18, pistachio 5, almond 3
-    names: { ru: кулфи, hi: कुल्फी, ja: クルフィ }
+    names: { ru: кулфи, hi: कुल्फी, ja: クルフィ, ko: 쿨피 }
   falooda:
     course: dessert
     english: rose milk with vermicelli and ice cream
@@ -1070,7 +1070,7 @@ dishes:
     like: lassi
     defining: mango 100
     usual: yogurt 170, sugar 18, water 30
-    names: { hi: मैंगो लस्सी, ja: マンゴーラッシー }
+    names: { hi: मैंगो लस्सी, ja: マンゴーラッシー, zh: 芒果拉西 }
   chaas:
     course: drink
     english: spiced buttermilk
@@ -1083,7 +1083,7 @@ dishes:
     english: spiced milk tea
     defining: tea 120, milk 95
     usual: sugar 13, ginger 2, cardamom 0.3
-    names: { en: masala tea | cutting chai | karak chai | karak | karak tea | doodh patti | chai | iced chai | chai tea, ru: масала чай | чай масала, ar: كرك | شاي كرك | شاي عدني, hi: मसाला चाय | अदरक चाय | चाय, ja: マサラチャイ, he: צ'אי }
+    names: { en: masala tea | cutting chai | karak chai | karak | karak tea | doodh patti | chai | iced chai | chai tea, ru: масала чай | чай масала, ar: كرك | شاي كرك | شاي عدني, hi: मसाला चाय | अदरक चाय | चाय, ja: マサラチャイ, he: צ'אי, ko: 짜이 | 마살라차이, zh: 印度奶茶 }
   nimbu pani:
     course: drink
     english: Indian lime water

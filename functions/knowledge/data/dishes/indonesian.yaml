@@ -75,7 +75,7 @@ dishes:
     defining: bumbu 26
     usual: chicken stock 370, chicken 80, rice vermicelli 65, egg 28, bean sprouts 30, cabbage 25, fried onion 4, celery 3
     occasional: prawn crackers, sweet soy sauce, coconut milk
-    names: { id: soto | sauto, ms: soto, ja: ソトアヤム }
+    names: { id: soto | sauto | grombyang | kaledo | marak | maraq, ms: soto, ja: ソトアヤム }
   soto betawi:
     course: main
     method: stewed
@@ -139,7 +139,7 @@ dishes:
     english: Sumatran coconut curry
     defining: coconut milk 150, bumbu 38
     usual: chicken 160, water 50
-    names: { id: gulai | gule | kalio | kari aceh | empal gentong | gulai cincang | kapau, ms: gulai | gulai kawah | kuzi | kerutuk | kalio | opor | kuah campur | kuah banjir }
+    names: { id: gulai | gule | kalio | kari aceh | empal gentong | gulai cincang | kapau | pangek, ms: gulai | gulai kawah | kuzi | kerutuk | kalio | opor | kuah campur | kuah banjir }
   opor ayam:
     course: main
     method: stewed
@@ -148,7 +148,7 @@ dishes:
     defining: chicken 170, coconut milk 150
     usual: bumbu 32, fried onion 4
     occasional: egg
-    names: { id: opor ayam | opor }
+    names: { id: opor ayam | opor | ayam ingkung | ingkung }
   tongseng:
     course: main
     method: stewed
@@ -185,7 +185,7 @@ dishes:
     english: grilled dish
     usual: chicken 180, sweet soy sauce 20, bumbu 22, sambal 18, vegetable oil 5
     occasional: margarine, peanut
-    names: { id: bakar | panggang | taliwang | bakar madu | bakar kecap | bakar jimbaran | bakaran, ms: bakar | panggang madu | bakar madu }
+    names: { id: bakar | panggang | taliwang | bakar madu | bakar kecap | bakar jimbaran | bakaran | bekakak | parape, ms: bakar | panggang madu | bakar madu }
   penyet:
     course: main
     method: deep-fried
@@ -233,7 +233,7 @@ dishes:
     defining: vegetable oil 12
     usual: water spinach 170, shallot 14, garlic 6, chili 5, oyster sauce 9
     occasional: shrimp paste, sweet soy sauce, yellow bean paste
-    names: { id: tumis | cah | oseng | oseng-oseng | osengan | tumisan | gongso | cha | oblok oblok, ms: tumis }
+    names: { id: tumis | cah | oseng | oseng-oseng | osengan | tumisan | gongso | cha | oblok oblok | empis empis, ms: tumis }
   balado:
     course: main
     method: stir-fried
@@ -302,7 +302,7 @@ dishes:
     english: crisp dried beef with chili
     defining: beef 115
     usual: chili 25, shallot 20, vegetable oil 20, salt 2
-    names: { id: dendeng | dendeng batokok }
+    names: { id: dendeng | dendeng batokok | batokok }
   sate padang:
     course: main
     method: grilled
@@ -440,7 +440,7 @@ dishes:
     defining: rice 230
     usual: chicken 85, tempe orek 40, egg 35, vegetable 60, sambal 18, bumbu 14, vegetable oil 10, peanut 6, salt 1.8
     occasional: prawn crackers, dried anchovy
-    names: { nl: nasi rames | nasi tjampoer, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg | nasi megono | nasi bogana | nasi balap | nasi balap puyung | nasi berkat | sego berkat | nasi besek | nasi jotos | nasi ambengan | nasi bancakan | nasi punel | nasi serpang | sego campur | sego kotak | sego bungkus | sego ulam | sego besek | sego berlauk, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
+    names: { nl: nasi rames | nasi tjampoer, id: nasi campur | nasi rames | nasi kotak | rames | nasi bungkus | nasi box | nasi krawu | nasi langgi | nasi ulam | nasi warteg | nasi megono | nasi bogana | nasi balap | nasi balap puyung | nasi berkat | sego berkat | nasi besek | nasi jotos | nasi ambengan | nasi bancakan | nasi punel | nasi serpang | sego campur | sego kotak | sego bungkus | sego ulam | sego besek | sego berlauk | nasi boranan, ms: nasi campur | nasi berlauk | nasi ambeng | ambeng }
   nasi padang:
     course: main
     english: rice with Padang curries
@@ -537,7 +537,7 @@ dishes:
     defining: tapioca starch 65, vegetable oil 14
     usual: water 40, wheat flour 9, garlic 3, salt 1.3
     occasional: satay sauce
-    names: { id: cireng | cimol | cipuk | cibay | cirambay | comro | sempolan }
+    names: { id: cireng | cimol | cipuk | cibay | cirambay | comro | sempolan | cirawang | cimin }
   cilok:
     course: snack
     method: boiled
@@ -592,7 +592,7 @@ dishes:
     english: banana and sweet potato in coconut milk
     defining: coconut milk 120, palm sugar 26
     usual: banana 65, sweet potato 55
-    names: { id: kolak | bubur kampiun | pisang epe | candil | bubur candil, ms: pengat | bubur pisang | bubur jagung | serawa }
+    names: { id: kolak | bubur kampiun | pisang epe | candil | bubur candil | pisang gapit, ms: pengat | bubur pisang | bubur jagung | serawa }
   black rice pudding:
     course: dessert
     method: boiled
@@ -630,7 +630,7 @@ dishes:
     english: coffee with sweet milk
     defining: coffee 150, milk 90
     usual: condensed milk 16, palm sugar 12
-    names: { id: kopi susu | es kopi susu | kopi susu gula aren | kopsus | sanger | good day | luwak white | torabika | indocafe | dalgona | vietnam drip | kopi aren | kopi gula aren | es kopi aren, ms: kopi susu }
+    names: { id: kopi susu | es kopi susu | kopi susu gula aren | kopsus | sanger | good day | luwak white | torabika | indocafe | dalgona | vietnam drip | kopi aren | kopi gula aren | es kopi aren | kopsu, ms: kopi susu }
   soda gembira:
     course: drink
     english: soda with syrup and condensed milk
@@ -652,7 +652,7 @@ dishes:
     defining: corn 90, wheat flour 28
     usual: egg 22, vegetable oil 17, shallot 8, salt 1.2
     occasional: celery, shrimp
-    names: { id: bakwan jagung | perkedel jagung | dadar jagung, nl: frikadel djagoeng | perkedel djagoeng, vi: chả bắp | chả ngô }
+    names: { id: bakwan jagung | perkedel jagung | dadar jagung | ampal jagung, nl: frikadel djagoeng | perkedel djagoeng, vi: chả bắp | chả ngô }
   kuah:
     course: main
     method: boiled
@@ -661,7 +661,7 @@ dishes:
     english: soup
     usual: chicken stock 330, chicken 60, choy sum 35, fried onion 4, garlic 4, soy sauce 6
     occasional: egg, celery, candlenut
-    names: { id: kuah | sop | sayur sop | sayur bening | sayur sup, ms: kuah | thng }
+    names: { id: kuah | sop | sayur sop | sayur bening | sayur sup | kotokan, ms: kuah | thng }
   krengsengan:
     course: main
     method: stir-fried
@@ -848,7 +848,7 @@ dishes:
     english: instant noodles with egg and corned beef
     defining: egg 55, corned beef 40
     occasional: cheese
-    names: { id: internet | intel | intel rebus }
+    names: { id: internet | intel | intel rebus | intermie }
   mie kocok:
     course: main
     method: boiled
@@ -1711,3 +1711,72 @@ dishes:
     usual: chicken 60, egg 45, chayote 60, coconut milk 35, bumbu 10
     occasional: tofu
     names: { id: nasi liwet solo | sego liwet solo | liwet solo }
+
+  baked spaghetti brulee:
+    course: main
+    english: baked spaghetti under white sauce
+    defining: spaghetti 180, bechamel 90
+    usual: bolognese sauce 110, cheese 25
+    occasional: egg
+    names: { id: spaghetti brulee | spageti brulee | spagetti brulee | spaghetti brule }
+
+  mie bangladesh:
+    course: main
+    english: spiced instant noodles with egg
+    defining: instant noodles 220
+    usual: egg 55, bumbu 18, sweet soy sauce 10, water 70
+    occasional: peanut, dried shrimp
+    names: { id: mi bangladesh | indomie bangladesh }
+
+  tum bali:
+    course: main
+    main: chicken
+    english: Balinese spiced mince steamed in banana leaf
+    usual: chicken 130, bumbu 25, shrimp paste 1, coconut milk 20
+    occasional: egg
+    names: { id: tum ayam | tum babi | tum }
+
+  pencok:
+    course: salad
+    main: long bean
+    english: raw vegetables in pounded sambal
+    usual: long bean 110, sambal 35
+    occasional: peanut, tempeh
+    names: { id: pencok kacang | pencok leunca }
+
+  ulukutek:
+    course: side
+    english: nightshade berries with fermented soy
+    defining: tempeh 70
+    usual: thai eggplant 60, sambal 20, vegetable oil 8
+    occasional: peanut
+    names: { id: ulukutek leunca }
+
+  brenebon:
+    course: soup
+    english: Manado kidney bean soup
+    defining: kidney bean 100
+    usual: beef 60, beef stock 260, celery 5
+    occasional: pork
+    names: { id: sop brenebon | sup brenebon }
+
+  colenak:
+    course: dessert
+    english: grilled cassava with coconut syrup
+    defining: cassava 130
+    usual: palm sugar 25, coconut 22
+    names: { id: tape bakar }
+
+  kwetiau bun:
+    like: kwetiau goreng
+    english: flat rice noodles braised with egg
+    defining: egg 50
+    names: { id: kwetiaw bun }
+
+  acar kuning:
+    course: main
+    main: fish
+    english: fish in turmeric pickle sauce
+    defining: bumbu 28
+    usual: fish 160, cucumber 40, carrot 30, vinegar 8, vegetable oil 14
+    names: { id: bumbu acar | bumbu acar kuning | masak acar }

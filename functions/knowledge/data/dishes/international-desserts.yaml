@@ -14,7 +14,7 @@ dishes:
     defining: sponge 120
     usual: buttercream 50
     occasional: almond, walnut, hazelnut
-    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos | pantera rosa | gansito | pastís de, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino | torta mimosa, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo | toalha felpuda, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта | суха паста | сухи пасти | паста с крем | шоколадова паста, el: κέικ | τούρτα | κοκ | κωκ | φανουρόπιτα | παστάκια, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası | pasta, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת | קייק | טורטה | פטיפור | פטיפורים, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก | ขนมเค้ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật | bánh thuẫn, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu | lapis malang | lapis mandarin | lapis bogor, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 }
+    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos | pantera rosa | gansito | pastís de, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino | torta mimosa, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo | toalha felpuda, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта | суха паста | сухи пасти | паста с крем | шоколадова паста, el: κέικ | τούρτα | κοκ | κωκ | φανουρόπιτα | παστάκια, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası | pasta, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת | קייק | טורטה | פטיפור | פטיפורים, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก | ขนมเค้ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật | bánh thuẫn, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu | lapis malang | lapis mandarin | lapis bogor, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 | 갸또 }
 
   tart:
     course: dessert
@@ -81,7 +81,7 @@ dishes:
     defining: chocolate sponge 130
     usual: ganache 58
     occasional: hazelnut, almond, walnut
-    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat | pavé au chocolat | royal au chocolat, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen | trüffeltorte | trüffelkuchen | trüffelschnitte, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα | σοκολατίνα | πάστα σοκολατίνα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort, uk: спартак, he: עוגת שוקולד }
+    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat | pavé au chocolat | royal au chocolat, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen | trüffeltorte | trüffelkuchen | trüffelschnitte, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα | σοκολατίνα | πάστα σοκολατίνα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크 | 갸또쇼콜라 | 가토쇼콜라, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort, uk: спартак, he: עוגת שוקולד }
 
   lava cake:
     course: dessert
@@ -133,7 +133,7 @@ dishes:
     course: dessert
     usual: juice 60, sugar 10, water 15
     occasional: milk
-    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון }
+    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo | es kul kul, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון }
 
   fruit salad:
     course: dessert
@@ -192,7 +192,7 @@ dishes:
     course: snack
     usual: cornflakes 40, milk 180, wheat 8
     occasional: almond
-    names: { en: cereal | cereal with milk, ko: 씨리얼 | 첵스 | 후레이크 | 초코첵스 | 우유시리얼, he: דגני בוקר }
+    names: { en: cereal | cereal with milk, ko: 씨리얼 | 첵스 | 후레이크 | 초코첵스 | 우유시리얼 | 시리얼우유, he: דגני בוקר }
 
   cereal bar:
     course: snack
@@ -289,7 +289,7 @@ dishes:
     defining: almond 15, dark chocolate 10
     usual: sugar 9, butter 5, candied fruit 7, wheat flour 2
     occasional: hazelnut
-    names: { de: florentiner, fr: florentin, sv: mandelflarn, nl: kletskop | kletskoppen, en: florentines, he: עוגיות פלורנטין }
+    names: { de: florentiner, fr: florentin, sv: mandelflarn, nl: kletskop | kletskoppen, en: florentines, he: עוגיות פלורנטין, ja: フロランタン, zh: 佛罗伦萨饼干 }
 
   rugelach:
     course: dessert

@@ -97,7 +97,7 @@ dishes:
     course: drink
     defining: coffee 130, whiskey 40, cream 30
     usual: brown sugar 10
-    names: { es: café irlandés, cs: irská káva, ru: айриш кофе | ирландский кофе | кофе по-ирландски, de: pharisäer | rüdesheimer kaffee | fiaker kaffee | schümli pflümli }
+    names: { es: café irlandés, cs: irská káva, ru: айриш кофе | ирландский кофе | кофе по-ирландски, de: pharisäer | rüdesheimer kaffee | fiaker kaffee | schümli pflümli, ja: アイリッシュコーヒー }
 
   hot chocolate:
     course: drink
@@ -210,7 +210,7 @@ dishes:
   negroni:
     course: drink
     defining: gin 30, campari 30, vermouth 30
-    names: { en: negroni sbagliato, ru: негрони, ja: ネグローニ, zh: 尼格罗尼, it: sbagliato | negroni sbagliato, he: נגרוני }
+    names: { en: negroni sbagliato, ru: негрони, ja: ネグローニ, zh: 尼格罗尼, it: sbagliato | negroni sbagliato, he: נגרוני, ko: 네그로니 }
 
   spritz:
     course: drink
@@ -233,21 +233,21 @@ dishes:
     course: drink
     defining: rum 50, cola 160
     usual: lime 8
-    names: { en: rum and coke, ru: куба либре }
+    names: { en: rum and coke, ru: куба либре, ja: キューバリブレ }
 
   daiquiri:
     course: drink
     defining: rum 55, lime juice 25
     usual: syrup 25
     occasional: strawberry
-    names: { ru: дайкири, ja: ダイキリ }
+    names: { ru: дайкири, ja: ダイキリ, ko: 다이키리 }
 
   piña colada:
     course: drink
     defining: rum 50, pineapple juice 120, coconut cream 45
     usual: sugar 20
     occasional: cream
-    names: { en: pina colada | colada, ru: пина колада, ja: ピニャコラーダ, he: פינה קולדה }
+    names: { en: pina colada | colada, ru: пина колада, ja: ピニャコラーダ, he: פינה קולדה, ko: 피나콜라다, th: พีน่าโคลาด้า }
 
   mai tai:
     course: drink
@@ -266,7 +266,7 @@ dishes:
     course: drink
     defining: vodka 50, ginger beer 140
     usual: lime juice 14
-    names: { en: mule | dark and stormy, ja: モスコミュール }
+    names: { en: mule | dark and stormy, ja: モスコミュール, ko: 모스코뮬 }
 
   whiskey sour:
     course: drink
@@ -284,14 +284,14 @@ dishes:
     defining: gin 48, lemon juice 25
     usual: syrup 18, sparkling water 85
     occasional: egg white
-    names: { en: tom collins | gimlet | collins | bramble }
+    names: { en: tom collins | gimlet | collins | bramble, ja: ジンフィズ }
 
   bloody mary:
     course: drink
     defining: vodka 45, tomato juice 160
     usual: worcestershire sauce 4, hot sauce 2, lemon juice 10, celery 15, salt 1
     occasional: clam, horseradish
-    names: { en: bloody maria, ru: кровавая мэри }
+    names: { en: bloody maria, ru: кровавая мэри, ja: ブラッディメアリー }
 
   mimosa:
     course: drink
@@ -323,7 +323,7 @@ dishes:
     course: drink
     defining: tequila 45, orange juice 130
     usual: grenadine 15
-    names: { ru: текила санрайз }
+    names: { ru: текила санрайз, ja: テキーラサンライズ }
 
   paloma:
     course: drink
@@ -344,7 +344,7 @@ dishes:
   white russian:
     course: drink
     defining: vodka 45, coffee liqueur 25, cream 30
-    names: { en: mudslide | colorado bulldog | bushwacker | springbokkie, ru: белый русский }
+    names: { en: mudslide | colorado bulldog | bushwacker | springbokkie, ru: белый русский, ko: 화이트러시안, ja: ホワイトルシアン }
 
   mint julep:
     course: drink
@@ -380,7 +380,7 @@ dishes:
     course: drink
     defining: milk 130, egg 35
     usual: cream 40, sugar 24, rum 25, nutmeg 0.2
-    names: { en: egg nog | eggnogg | tom and jerry | ponche de crème | ponche crema, es: rompope | ponche crema, de: eierpunsch, pt: gemada }
+    names: { en: egg nog | eggnogg | tom and jerry | ponche de crème | ponche crema, es: rompope | ponche crema, de: eierpunsch, pt: gemada, ko: 에그노그, ja: エッグノッグ }
 
   pumpkin spice latte:
     like: latte
@@ -408,7 +408,7 @@ dishes:
   highball:
     course: drink
     defining: whiskey 45, sparkling water 150
-    names: { en: whisky soda, ja: 角ハイボール | 角ハイ }
+    names: { en: whisky soda, ja: 角ハイボール | 角ハイ, ko: 하이볼 }
 
   sidecar:
     course: drink
@@ -418,7 +418,7 @@ dishes:
   brandy alexander:
     course: drink
     defining: brandy 32, crème de cacao 30, cream 30
-    names: { en: grasshopper cocktail | golden cadillac }
+    names: { en: grasshopper cocktail | golden cadillac, ja: アレキサンダー }
 
   clover club:
     course: drink

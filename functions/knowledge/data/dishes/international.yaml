@@ -98,7 +98,7 @@ dishes:
     generic: true
     usual: rice 150, mixed greens 40, vegetable 90, avocado 20, salad dressing 22, salt 2.2, soybean oil 4, cheese 8
     occasional: sesame, soy sauce
-    names: { en: rice bowl, es: bol | cuenco, fr: bol, it: ciotola, de: bowl, pt: tigela, nl: bowl, sv: skål, pl: miska, cs: miska, ru: боул, uk: боул, bg: боул, el: μπολ, tr: kase, ar: بول, he: קערה | בול | באול | בודהה בול, hi: बाउल, th: โบวล์ | โบว์ล, vi: bowl, id: rice bowl | ricebowl | rice box | ricebox, ms: rice bowl, zh: 能量碗, ja: ボウル, ko: 보울 }
+    names: { en: rice bowl, es: bol | cuenco, fr: bol, it: ciotola, de: bowl, pt: tigela, nl: bowl, sv: skål, pl: miska, cs: miska, ru: боул, uk: боул, bg: боул, el: μπολ, tr: kase, ar: بول, he: קערה | בול | באול | בודהה בול, hi: बाउल, th: โบวล์ | โบว์ล, vi: bowl, id: rice bowl | ricebowl | rice box | ricebox, ms: rice bowl, zh: 能量碗, ja: ボウル, ko: 보울 | 웜볼 }
 
   platter:
     course: main
@@ -152,7 +152,7 @@ dishes:
     generic: true
     defining: crepe batter 105
     usual: butter 8, sugar 8
-    names: { en: crêpe, es: crepa | crep | filloa | frixuelos | frisuelos, fr: crêpe | pannequet | matefaim | nos froments | les froments | crêpe de froment | les sucrées | nos sucrées | les flambées | nos flambées, it: crespella | crespelle | scrippelle, de: palatschinke | crêpe | plinsen | plinse, pt: crepe, nl: flensje, sv: crêpe, pl: naleśnik | naleśniki | bliny, cs: palačinka | palacinka, ru: блин | блинчик | блины, uk: млинець | млинці | налисники | палачінта | палачинта | креп, bg: палачинка, el: κρέπα, tr: krep | akıtma, ar: كريب, he: קרפ | חביתית | חביתיות | בליני, hi: क्रेप, th: เครป | ขนมโตเกียว, vi: bánh crepe, id: krep | leker | lekker, ms: krep, zh: 可丽饼, ja: クレープ | ポーポー | ちんびん, ko: 크레페 }
+    names: { en: crêpe, es: crepa | crep | filloa | frixuelos | frisuelos, fr: crêpe | pannequet | matefaim | nos froments | les froments | crêpe de froment | les sucrées | nos sucrées | les flambées | nos flambées, it: crespella | crespelle | scrippelle, de: palatschinke | crêpe | plinsen | plinse, pt: crepe, nl: flensje, sv: crêpe, pl: naleśnik | naleśniki | bliny, cs: palačinka | palacinka, ru: блин | блинчик | блины, uk: млинець | млинці | налисники | палачінта | палачинта | креп, bg: палачинка, el: κρέπα, tr: krep | akıtma, ar: كريب, he: קרפ | חביתית | חביתיות | בליני, hi: क्रेप, th: เครป | ขนมโตเกียว, vi: bánh crepe, id: krep | leker | lekker, ms: krep, zh: 可丽饼, ja: クレープ | ポーポー | ちんびん, ko: 크레페 | 크레이프 }
 
   waffle:
     course: dessert
@@ -217,7 +217,7 @@ dishes:
     defining: breading 35
     usual: bechamel 75, potato 40, vegetable oil 18
     occasional: cheese, ham
-    names: { en: kromeski | cromesquis, es: croqueta | croquetón | croquetones | croquetitas | kroketa | kroketas | croquetes, fr: croquette | cromesquis, it: crocchetta | crocchette | crocchè, de: krokette | kartoffelbällchen | kartoffelkroketten, pt: croquete, nl: kroketjes, sv: krokett, pl: krokieciki, cs: krokety | bramborové válečky, ru: крокеты, uk: крокети, bg: крокети, el: κροκέτες, tr: kroket, ar: كروكيت, he: קרוקט | כדורי פירה | קרוקטס, hi: क्रोकेट, th: โครเกต์ | โครเก็ต, vi: bánh croquette | khoai lệ phố | khoai môn lệ phố, id: kroket | bola kentang | bola bola kentang, ms: kroket, ja: クロケット, ko: 크로켓 }
+    names: { en: kromeski | cromesquis, es: croqueta | croquetón | croquetones | croquetitas | kroketa | kroketas | croquetes, fr: croquette | cromesquis, it: crocchetta | crocchette | crocchè, de: krokette | kartoffelbällchen | kartoffelkroketten, pt: croquete, nl: kroketjes, sv: krokett, pl: krokieciki, cs: krokety | bramborové válečky, ru: крокеты, uk: крокети, bg: крокети, el: κροκέτες, tr: kroket, ar: كروكيت, he: קרוקט | כדורי פירה | קרוקטס, hi: क्रोकेट, th: โครเกต์ | โครเก็ต, vi: bánh croquette | khoai lệ phố | khoai môn lệ phố, id: kroket | bola kentang | bola bola kentang, ms: kroket, ja: クロケット, ko: 크로켓, zh: 可乐球 }
 
   fritter:
     course: starter
@@ -248,7 +248,7 @@ dishes:
     generic: true
     usual: oats 40, milk 150, water 70, sugar 7
     occasional: butter, almond, walnut
-    names: { en: oatmeal | steel cut oatmeal | hot cereal | gruel | oat pot | proats | baked oats | baked oatmeal, es: gachas | poleá | poleás, fr: porridge | bouillie, it: porridge, de: haferbrei | brei, pt: mingau | papa de aveia, nl: pap | havermoutpap, sv: gröt, pl: owsianka, cs: kaše, ru: каша | овсянка, uk: каша | вівсянка | тетеря, bg: каша, el: χυλός, tr: yulaf lapası, ar: عصيدة, he: דייסה, th: โจ๊กข้าวโอ๊ต, vi: cháo yến mạch, id: bubur gandum, ms: bubur oat, zh: 燕麦粥, ja: オートミール, ko: 오트밀, hi: पोरीज }
+    names: { en: oatmeal | steel cut oatmeal | hot cereal | gruel | oat pot | proats | baked oats | baked oatmeal, es: gachas | poleá | poleás, fr: porridge | bouillie, it: porridge, de: haferbrei | brei, pt: mingau | papa de aveia, nl: pap | havermoutpap, sv: gröt, pl: owsianka, cs: kaše, ru: каша | овсянка, uk: каша | вівсянка | тетеря, bg: каша, el: χυλός, tr: yulaf lapası, ar: عصيدة, he: דייסה, th: โจ๊กข้าวโอ๊ต, vi: cháo yến mạch, id: bubur gandum | bassang, ms: bubur oat, zh: 燕麦粥, ja: オートミール, ko: 오트밀, hi: पोरीज }
 
   pasta dish:
     course: main
@@ -291,7 +291,7 @@ dishes:
     generic: true
     usual: beef tenderloin 90, olive oil 15, parmesan 15, arugula 20, lemon juice 6
     occasional: pine nut, mayonnaise, caper
-    names: { ru: карпаччо, uk: карпачо, bg: карпачо, el: καρπάτσιο, ar: كارباتشيو, he: קרפצ'יו | קרודו, ja: カルパッチョ, ko: 카르파초, tr: karpaçyo }
+    names: { ru: карпаччо, uk: карпачо, bg: карпачо, el: καρπάτσιο, ar: كارباتشيو, he: קרפצ'יו | קרודו, ja: カルパッチョ, ko: 카르파초, tr: karpaçyo, th: คาร์ปาชโช | คาปาชโช }
 
   pâté:
     course: starter
@@ -339,7 +339,7 @@ dishes:
     defining: egg 44
     usual: vegetable oil 4
     occasional: butter, soybean oil
-    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard | kai dao | khai dao | kai dow, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla | a lo pobre, fr: œuf au plat | à cheval, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei | ochsenauge | stierenauge, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья | глазок, uk: яєчня, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין | ביציה, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
+    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard | kai dao | khai dao | kai dow, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla | a lo pobre, fr: œuf au plat | à cheval, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei | ochsenauge | stierenauge, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья | глазок, uk: яєчня, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין | ביציה, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng | telur goreng sarang, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
 
   french fries:
     course: side
@@ -347,7 +347,7 @@ dishes:
     defining: chipped potato 185
     usual: vegetable oil 13, salt 0.2
     occasional: soybean oil
-    names: { en: fries | chips | skinny fries | shoestring fries | steak fries | crinkle cut fries | waffle fries | chunky chips | skin on fries | hand cut fries | crisscut fries | triple cooked chips | thick cut chips | fat chips | hand cut chips | natural cut fries | crinkle fries | boardwalk fries | cottage fries | frites | twice cooked chips | oven chips | lattice fries | matchstick fries | pont neuf | pont neuf potatoes, es: patatas fritas | papas fritas | papas a la francesa | patatas paja | papas hilo | papas al hilo, fr: frites | pommes frites | pommes allumettes | pommes pont-neuf | pommes paille, it: patatine fritte | patate fritte | patatine | patatosa | patate stick | chips di patate, de: pommes | pommes frites | fritten | twister | gitterkartoffeln | wellenpommes | steakhouse pommes | kartoffelstäbchen, pt: batata frita | fritas | batata smile | batata sorriso | batata palito | batata canoa | batata crinkle | batata noisette, nl: friet | patat | frietjes | frites | raspatat | oerfriet | ras patat, sv: pommes frites | pommes | pommes strips | pommes pinnes | pommes allumettes, pl: frytki, cs: hranolky | wafle fries | vlnky | dolárky | bramborové dolárky | pomm | pomfrity | spirálky | dukátky, ru: картофель фри | картошка фри | фри, uk: картопля фрі, bg: пържени картофи | пържени картофки, el: πατάτες τηγανητές, tr: patates kızartması | parmak patates | patates tava, ar: بطاطس مقلية | بطاطا مقلية | فرايز | بوم فريت | بطاطس محمرة | فرنش فرايز | بطاطس فارم, he: צ'יפס | ציפס | טוגנים | פרייז, hi: फ्रेंच फ्राइज़ | फिंगर चिप्स | फ्रेंच फ्राइज | फ्राइज़ | फ्रेंच फ्राई, th: เฟรนช์ฟรายส์ | เฟรนฟราย | มันฝรั่งทอด | เฟรนช์ฟราย | เฟรนฟรายส์ | ฟรายส์ | ฟราย | เฟรนซ์ฟราย, vi: khoai tây chiên | khoai chiên | khoai tây lắc | khoai lắc, id: kentang goreng | kentang stik, ms: kentang goreng | fries | kentang jejari, zh: 薯条 | 炸薯条 | 薯格 | 署条 | 暑条 | 粗薯 | 脆薯 | 狼牙土豆, ja: フライドポテト | ポテトフライ | フレンチフライ, ko: 감자튀김 | 프렌치프라이 | 감튀 | 회오리감자 | 양념감자 | 후렌치후라이 | 케이준감자 | 프라이즈 | 후라이즈 | 슈스트링 | 슈스트링감자 | 크링클컷 | 허리케인포테이토 }
+    names: { en: fries | chips | skinny fries | shoestring fries | steak fries | crinkle cut fries | waffle fries | chunky chips | skin on fries | hand cut fries | crisscut fries | triple cooked chips | thick cut chips | fat chips | hand cut chips | natural cut fries | crinkle fries | boardwalk fries | cottage fries | frites | twice cooked chips | oven chips | lattice fries | matchstick fries | pont neuf | pont neuf potatoes, es: patatas fritas | papas fritas | papas a la francesa | patatas paja | papas hilo | papas al hilo, fr: frites | pommes frites | pommes allumettes | pommes pont-neuf | pommes paille, it: patatine fritte | patate fritte | patatine | patatosa | patate stick | chips di patate, de: pommes | pommes frites | fritten | twister | gitterkartoffeln | wellenpommes | steakhouse pommes | kartoffelstäbchen, pt: batata frita | fritas | batata smile | batata sorriso | batata palito | batata canoa | batata crinkle | batata noisette, nl: friet | patat | frietjes | frites | raspatat | oerfriet | ras patat, sv: pommes frites | pommes | pommes strips | pommes pinnes | pommes allumettes, pl: frytki, cs: hranolky | wafle fries | vlnky | dolárky | bramborové dolárky | pomm | pomfrity | spirálky | dukátky, ru: картофель фри | картошка фри | фри, uk: картопля фрі, bg: пържени картофи | пържени картофки, el: πατάτες τηγανητές, tr: patates kızartması | parmak patates | patates tava, ar: بطاطس مقلية | بطاطا مقلية | فرايز | بوم فريت | بطاطس محمرة | فرنش فرايز | بطاطس فارم, he: צ'יפס | ציפס | טוגנים | פרייז, hi: फ्रेंच फ्राइज़ | फिंगर चिप्स | फ्रेंच फ्राइज | फ्राइज़ | फ्रेंच फ्राई, th: เฟรนช์ฟรายส์ | เฟรนฟราย | มันฝรั่งทอด | เฟรนช์ฟราย | เฟรนฟรายส์ | ฟรายส์ | ฟราย | เฟรนซ์ฟราย, vi: khoai tây chiên | khoai chiên | khoai tây lắc | khoai lắc, id: kentang goreng | kentang stik, ms: kentang goreng | fries | kentang jejari, zh: 薯条 | 炸薯条 | 薯格 | 署条 | 暑条 | 粗薯 | 脆薯 | 狼牙土豆, ja: フライドポテト | ポテトフライ | フレンチフライ, ko: 감자튀김 | 프렌치프라이 | 감튀 | 회오리감자 | 양념감자 | 후렌치후라이 | 케이준감자 | 프라이즈 | 후라이즈 | 슈스트링 | 슈스트링감자 | 크링클컷 | 허리케인포테이토 | 쉑쉑감자 }
 
   potato wedges:
     course: side

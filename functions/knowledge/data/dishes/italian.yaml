@@ -10,7 +10,7 @@ dishes:
     defining: bread 80
     usual: tomato 100, olive oil 15, garlic 3, basil 2, salt 0.5
     occasional: parmesan, mozzarella
-    names: { it: bruschette | fettunta | bruschettone, pt: brusqueta, ru: брускетта, uk: брускета, bg: брускета, el: μπρουσκέτα, ar: بروشيتا, he: ברוסקטה, ja: ブルスケッタ, ko: 브루스케타, hi: ब्रुशेटा, th: บรูสเก็ตต้า | บรูเกตต้า, en: fettunta }
+    names: { it: bruschette | fettunta | bruschettone, pt: brusqueta, ru: брускетта, uk: брускета, bg: брускета, el: μπρουσκέτα, ar: بروشيتا, he: ברוסקטה, ja: ブルスケッタ, ko: 브루스케타, hi: ब्रुशेटा, th: บรูสเก็ตต้า | บรูเกตต้า, en: fettunta, zh: 普切塔 | 布切塔 }
 
   crostini:
     course: starter
@@ -19,7 +19,7 @@ dishes:
     defining: baguette 60
     usual: olive oil 10
     occasional: cheese, chicken liver, anchovy
-    names: { it: crostino, ru: кростини, he: קרוסטיני }
+    names: { it: crostino, ru: кростини, he: קרוסטיני, ko: 크로스티니, ja: クロスティーニ }
 
   crostini toscani:
     course: starter
@@ -42,7 +42,7 @@ dishes:
     english: mixed Italian starters
     usual: prosciutto 35, salami 35, mozzarella 45, pecorino 25, olive 25, artichoke 35, roasted red pepper 35, olive oil 10, bread 40
     occasional: anchovy, mortadella
-    names: { en: antipasto | antipasto platter, it: antipasto della casa | antipasto all'italiana | antipasti misti, de: antipastiteller, pt: antepasto, he: אנטיפסטו }
+    names: { en: antipasto | antipasto platter, it: antipasto della casa | antipasto all'italiana | antipasti misti, de: antipastiteller, pt: antepasto, he: אנטיפסטו, ko: 안티파스토, ja: アンティパスト | アンティパストミスト }
 
   prosciutto e melone:
     course: starter
@@ -55,7 +55,7 @@ dishes:
     english: veal with tuna sauce
     defining: veal 105, canned tuna 32
     usual: mayonnaise 42, caper 8, anchovy 4
-    names: { es: vitel toné, it: vitel tonné, ru: вителло тоннато, nl: vitello, he: ויטלו טונאטו }
+    names: { es: vitel toné, it: vitel tonné, ru: вителло тоннато, nl: vitello, he: ויטלו טונאטו, ko: 비텔로톤나토, ja: トンナート }
 
   arancini:
     course: starter
@@ -65,7 +65,7 @@ dishes:
     defining: arborio rice 140, breading 38
     usual: mozzarella 28, bolognese sauce 35, parmesan 8, vegetable oil 20
     occasional: pea, pistachio
-    names: { en: risotto balls | risotto fritters | risotto bites | italian rice balls, it: arancino | arancina | arancine | supplì, ru: аранчини, ja: アランチーニ | ライスコロッケ, ar: أرانشيني, he: ארנצ'יני | סופלי | כדורי ריזוטו, ko: 아란치니 }
+    names: { en: risotto balls | risotto fritters | risotto bites | italian rice balls, it: arancino | arancina | arancine | supplì, ru: аранчини, ja: アランチーニ | ライスコロッケ, ar: أرانشيني, he: ארנצ'יני | סופלי | כדורי ריזוטו, ko: 아란치니, zh: 炸饭球 }
 
   mozzarella in carrozza:
     course: starter
@@ -74,6 +74,7 @@ dishes:
     defining: mozzarella 80, bread 60
     usual: breading 35, vegetable oil 22
     occasional: anchovy
+    names: { ja: カロッツァ }
 
   fiori di zucca fritti:
     course: starter
@@ -100,7 +101,7 @@ dishes:
     english: mixed fried seafood
     defining: squid 125, shrimp 90
     usual: whitebait 55, wheat flour 42, vegetable oil 38, lemon 20
-    names: { it: frittura mista | frittura di pesce | frittura di paranza | fritto misto di mare | paranza, he: פריטו מיסטו }
+    names: { it: frittura mista | frittura di pesce | frittura di paranza | fritto misto di mare | paranza, he: פריטו מיסטו, ko: 프리토미스토, ja: フリットミスト }
 
   insalata di mare:
     course: starter
@@ -141,6 +142,7 @@ dishes:
     defining: sardine 130, breadcrumbs 28
     usual: pine nut 8, raisin 10, olive oil 14
     occasional: pecorino
+    names: { ja: ベッカフィーコ }
 
   baccalà mantecato:
     course: starter
@@ -148,6 +150,7 @@ dishes:
     defining: salt cod 80, olive oil 30
     usual: polenta 85, garlic 2, salt 0.5
     occasional: milk
+    names: { ja: バッカラマンテカート }
 
   caponata:
     course: starter
@@ -156,7 +159,7 @@ dishes:
     defining: eggplant 150
     usual: tomato 55, celery 25, onion 25, olive 16, caper 6, olive oil 22, vinegar 9, sugar 6, salt 2
     occasional: pine nut, almond
-    names: { ja: カポナータ, he: קפונטה }
+    names: { ja: カポナータ, he: קפונטה, ko: 카포나타 }
 
   eggplant parmesan:
     course: main
@@ -164,7 +167,7 @@ dishes:
     defining: eggplant 240, tomato sauce 160, parmesan 27
     usual: mozzarella 85, olive oil 34, wheat flour 15, salt 1.6
     occasional: egg, breadcrumbs, soybean oil
-    names: { en: eggplant parmigiana | aubergine parmigiana | eggplant parm, es: berenjenas a la parmesana, it: parmigiana | parmigiana di melanzane | melanzane alla parmigiana, pt: berinjela à parmegiana, ru: пармиджана, ja: パルミジャーナ, bg: пармиджана от патладжан | патладжан пармиджана, he: מלנזנה פרמיג'אנה | פרמיג'אנה }
+    names: { en: eggplant parmigiana | aubergine parmigiana | eggplant parm, es: berenjenas a la parmesana, it: parmigiana | parmigiana di melanzane | melanzane alla parmigiana, pt: berinjela à parmegiana, ru: пармиджана, ja: パルミジャーナ, bg: пармиджана от патладжан | патладжан пармиджана, he: מלנזנה פרמיג'אנה | פרמיג'אנה, ko: 멜란자네 | 파르미지아나 }
 
   panzanella:
     course: salad
@@ -172,7 +175,7 @@ dishes:
     defining: bread 75, tomato 150
     usual: cucumber 50, red onion 22, olive oil 22, wine vinegar 9, basil 3, salt 0.5
     occasional: anchovy
-    names: { he: פנצנלה, it: cialledda | acquasale }
+    names: { he: פנצנלה, it: cialledda | acquasale, ko: 판자넬라, ja: パンツァネッラ }
 
   bagna cauda:
     course: starter
@@ -180,7 +183,7 @@ dishes:
     defining: anchovy 26, garlic 22, olive oil 42
     usual: vegetable 190, butter 10
     occasional: cream, walnut, bread
-    names: { ja: バーニャカウダ }
+    names: { ja: バーニャカウダ, ko: 바냐카우다 }
 
   farinata:
     course: snack
@@ -196,7 +199,7 @@ dishes:
     english: fried dough with cured ham
     defining: wheat flour 75
     usual: lard 24, milk 22, water 18, prosciutto 35
-    names: { it: torta fritta | crescentine | coccoli | angioletti | scugnizzi | straccetti di pizza | straccetti fritti }
+    names: { it: torta fritta | crescentine | coccoli | angioletti | scugnizzi | straccetti di pizza | straccetti fritti, ja: ニョッコフリット }
 
   piadina:
     course: main
@@ -205,7 +208,7 @@ dishes:
     defining: wheat flour 85
     usual: lard 14, water 38, prosciutto 45, mozzarella 50, arugula 14
     occasional: milk
-    names: { it: piada | piadine | cassone | cassoni | crescioni | borlengo | borlenghi, ru: пьядина, he: פיאדינה }
+    names: { it: piada | piadine | cassone | cassoni | crescioni | borlengo | borlenghi, ru: пьядина, he: פיאדינה, ko: 피아디나, ja: ピアディーナ }
 
   panzerotto:
     course: snack
@@ -214,7 +217,7 @@ dishes:
     defining: pizza dough 105, mozzarella 48
     usual: tomato sauce 35, vegetable oil 16
     occasional: ham
-    names: { it: panzerotti | pizza fritta | panzerottini | calzoncelli | calzoncini | sofficini, pt: fogazza | fogaça }
+    names: { it: panzerotti | pizza fritta | panzerottini | calzoncelli | calzoncini | sofficini, pt: fogazza | fogaça, ja: パンツェロッティ }
 
   frittata:
     course: main
@@ -222,7 +225,7 @@ dishes:
     defining: egg 155
     usual: parmesan 15, olive oil 13, onion 25, zucchini 45, salt 1
     occasional: milk
-    names: { ru: фриттата | кюкю, ja: フリッタータ, ko: 프리타타, el: σφουγγάτο | φρουτάλια | φουρτάλια, bg: фритата, ar: فريتاتا, he: פריטטה, en: crustless quiche, pt: fritada }
+    names: { ru: фриттата | кюкю, ja: フリッタータ, ko: 프리타타, el: σφουγγάτο | φρουτάλια | φουρτάλια, bg: фритата, ar: فريتاتا, he: פריטטה, en: crustless quiche, pt: fritada, zh: 意式烘蛋 }
 
   grissini:
     course: snack
@@ -231,7 +234,7 @@ dishes:
     defining: wheat flour 28
     usual: olive oil 3
     occasional: sesame
-    names: { fr: gressin, es: grisín | grisines, pt: gressino, el: κριτσίνι, he: גריסיני }
+    names: { fr: gressin, es: grisín | grisines, pt: gressino, el: κριτσίνι, he: גריסיני, ko: 그리시니, ja: グリッシーニ }
 
   minestrone:
     course: soup
@@ -265,6 +268,7 @@ dishes:
     defining: white bean 90, kale 65, bread 50
     usual: vegetable stock 170, carrot 22, celery 16, tomato 30, olive oil 17, salt 1
     occasional: parmesan
+    names: { ja: リボリータ }
 
   pappa al pomodoro:
     course: soup
@@ -296,7 +300,7 @@ dishes:
     defining: white fish 130, fish stock 180
     usual: mussel 55, shrimp 55, squid 55, tomato 110, white wine 30, olive oil 18, bread 55, salt 1
     occasional: clam
-    names: { it: cacciucco | brodetto | cacciuccato }
+    names: { it: cacciucco | brodetto | cacciuccato, ja: ズッパディペッシェ }
 
   tortellini in brodo:
     course: soup
@@ -366,7 +370,7 @@ dishes:
     english: pasta with cured pork and pecorino
     defining: rigatoni 230, guanciale 55, pecorino 34
     usual: black pepper 1
-    names: { it: alla gricia }
+    names: { it: alla gricia, ko: 그리치아, ja: グリーチャ }
 
   aglio e olio:
     course: main
@@ -383,7 +387,7 @@ dishes:
     english: pasta with olives and anchovy
     defining: spaghetti 240, tomato 150, olive 28, caper 9
     usual: anchovy 11, olive oil 18, garlic 4, salt 0.5
-    names: { it: alla puttanesca, ja: プッタネスカ, bg: путанеска, he: פוטנסקה }
+    names: { it: alla puttanesca, ja: プッタネスカ, bg: путанеска, he: פוטנסקה, ko: 푸타네스카, zh: 烟花女 }
 
   spaghetti alle vongole:
     course: main
@@ -418,7 +422,7 @@ dishes:
     english: pasta with aubergine and ricotta
     defining: rigatoni 220, eggplant 110, tomato sauce 140
     usual: ricotta 30, olive oil 24, salt 2.5
-    names: { it: alla norma | norma, he: אלה נורמה }
+    names: { it: alla norma | norma, he: אלה נורמה, ko: 노르마, ja: ノルマ }
 
   penne alla vodka:
     course: main
@@ -451,7 +455,7 @@ dishes:
     english: pasta with mushrooms and sausage
     defining: tagliatelle 225, mushroom 85
     usual: italian sausage 48, cream 65, pea 22, parmesan 11, olive oil 9, salt 2.5
-    names: { it: alla boscaiola }
+    names: { it: alla boscaiola, ja: ボスカイオーラ }
 
   pasta panna e prosciutto:
     course: main
@@ -558,6 +562,7 @@ dishes:
     english: buckwheat pasta with cabbage and cheese
     defining: buckwheat flour 62, alpine cheese 65
     usual: wheat flour 20, water 95, savoy cabbage 65, potato 65, butter 34, salt 1
+    names: { ja: ピッツォッケリ }
 
   malloreddus alla campidanese:
     course: main
@@ -592,7 +597,7 @@ dishes:
     defining: egg pasta dough 120
     usual: ricotta 105, spinach 65, bechamel 90, tomato sauce 90, parmesan 18, salt 1
     occasional: ground beef
-    names: { es: canelones, pt: canelone | rondelli | rondele | sofioli | conchiglione | rondeli | caneloni, ru: каннеллони, el: κανελόνια, bg: канелони, ar: كانيلوني, he: קנלוני, th: คาเนลโลนี }
+    names: { es: canelones, pt: canelone | rondelli | rondele | sofioli | conchiglione | rondeli | caneloni, ru: каннеллони, el: κανελόνια, bg: канелони, ar: كانيلوني, he: קנלוני, th: คาเนลโลนี, ko: 카넬로니, ja: カネロニ, zh: 意式面卷 }
 
   ravioli:
     course: main
@@ -610,7 +615,7 @@ dishes:
     defining: egg pasta dough 170
     usual: pork 35, prosciutto 18, parmesan 24, cream 70
     occasional: breadcrumbs
-    names: { it: cappelletti, pt: capeletti | agnolini | agnoline | capeleti, ru: тортеллини, bg: тортелини, el: τορτελίνια, ar: تورتيليني, he: טורטליני | טורטלוני | קפלטי | טורטלי, cs: torteliny }
+    names: { it: cappelletti, pt: capeletti | agnolini | agnoline | capeleti, ru: тортеллини, bg: тортелини, el: τορτελίνια, ar: تورتيليني, he: טורטליני | טורטלוני | קפלטי | טורטלי, cs: torteliny, ko: 토르텔리니, ja: トルテリーニ, zh: 意式馄饨 }
 
   agnolotti:
     course: main
@@ -619,7 +624,7 @@ dishes:
     defining: egg pasta dough 160
     usual: veal 45, pork 32, parmesan 18, butter 22, sage 1
     main: veal
-    names: { it: agnolotti del plin | plin | casoncelli | tordelli, he: אניולוטי }
+    names: { it: agnolotti del plin | plin | casoncelli | tordelli, he: אניולוטי, ko: 아뇰로띠, ja: アニョロッティ }
 
   tortelli di zucca:
     course: main
@@ -719,7 +724,7 @@ dishes:
     defining: cornmeal 45
     usual: water 165, butter 9, salt 1
     occasional: parmesan
-    names: { ru: полента, ja: ポレンタ, uk: мамалига | токан, it: polentina, ar: بولينتا, he: פולנטה, de: maisbrei | sterz | riebel | maisgrieß-brei | maisgrütze, pt: angu }
+    names: { ru: полента, ja: ポレンタ, uk: мамалига | токан, it: polentina, ar: بولينتا, he: פולנטה, de: maisbrei | sterz | riebel | maisgrieß-brei | maisgrütze, pt: angu, ko: 폴렌타, zh: 波伦塔 }
 
   pizza margherita:
     like: pizza
@@ -733,6 +738,7 @@ dishes:
     defining: pizza dough 230, tomato sauce 120
     usual: garlic 6, oregano 1, olive oil 14
     occasional: anchovy
+    names: { ko: 마리나라, ja: マリナーラ }
 
   pizza napoletana:
     like: pizza
@@ -761,14 +767,14 @@ dishes:
     english: four seasons pizza
     usual: ham 42, mushroom 40, artichoke 38, olive 18
     occasional: mussel, anchovy
-    names: { es: cuatro estaciones | 4 estaciones, fr: quatre saisons, it: quattro stagioni | 4 stagioni, ru: четыре сезона, ar: بيتزا الفصول الأربعة | الفصول الأربعة | فور سيزون, bg: куатро стаджони | куатро стаджоне | четири сезона, cs: čtyři roční období, pl: cztery pory roku, uk: чотири сезони, tr: dört mevsim, el: τέσσερις εποχές }
+    names: { es: cuatro estaciones | 4 estaciones, fr: quatre saisons, it: quattro stagioni | 4 stagioni, ru: четыре сезона, ar: بيتزا الفصول الأربعة | الفصول الأربعة | فور سيزون, bg: куатро стаджони | куатро стаджоне | четири сезона, cs: čtyři roční období, pl: cztery pory roku, uk: чотири сезони, tr: dört mevsim, el: τέσσερις εποχές, ja: クアトロスタジオーニ }
 
   pizza capricciosa:
     like: pizza
     defining: ham 48, mushroom 42
     usual: artichoke 32, olive 16
     occasional: egg, anchovy
-    names: { es: caprichosa, it: capricciosa, ru: капричоза, bg: капричоза, uk: капричоза | капрічоза, pl: capriciosa | kapriczioza }
+    names: { es: caprichosa, it: capricciosa, ru: капричоза, bg: капричоза, uk: капричоза | капрічоза, pl: capriciosa | kapriczioza, ko: 카프리초사, ja: カプリチョーザ }
 
   pizza prosciutto e funghi:
     like: pizza
@@ -802,7 +808,7 @@ dishes:
     like: pizza
     english: white pizza
     usual: tomato sauce 0, ricotta 50, garlic 4, olive oil 12
-    names: { en: white pizza, it: biancaneve, he: ביאנקה | פיצה לבנה }
+    names: { en: white pizza, it: biancaneve, he: ביאנקה | פיצה לבנה, ja: ビアンカ }
 
   pizza salsiccia e friarielli:
     like: pizza
@@ -834,7 +840,7 @@ dishes:
     english: braised veal shank
     defining: veal shank 240
     usual: tomato 65, white wine 38, carrot 24, celery 18, onion 28, butter 18, wheat flour 10, beef stock 70, gremolata 7, salt 2.5
-    names: { en: osso buco | osso bucco, it: osso buco, ru: оссобуко, ja: オッソブーコ, bg: особуко | осо буко, ar: أوسوبوكو, he: אוסובוקו }
+    names: { en: osso buco | osso bucco, it: osso buco, ru: оссобуко, ja: オッソブーコ, bg: особуко | осо буко, ar: أوسوبوكو, he: אוסובוקו, ko: 오소부코, zh: 米兰烩牛膝 }
 
   saltimbocca:
     course: main
@@ -843,7 +849,7 @@ dishes:
     english: veal with prosciutto and sage
     defining: veal 155, prosciutto 32, sage 2
     usual: butter 24, white wine 35, wheat flour 8
-    names: { it: saltimbocca alla romana, ru: сальтимбокка, bg: салтимбока, he: סלטימבוקה }
+    names: { it: saltimbocca alla romana, ru: сальтимбокка, bg: салтимбока, he: סלטימבוקה, ko: 살팀보카, ja: サルティンボッカ }
 
   scaloppine:
     course: main
@@ -852,7 +858,7 @@ dishes:
     english: veal escalopes in pan sauce
     usual: veal 165, wheat flour 12, butter 26, white wine 35, lemon juice 10, salt 1
     occasional: cream, mushroom
-    names: { en: scallopini | scaloppini, es: escalopines, it: scaloppina | piccatina | piccatine | piccata, bg: скалопини | скалопине, pl: eskalopki, he: סקלופיני | סקלופינה }
+    names: { en: scallopini | scaloppini, es: escalopines, it: scaloppina | piccatina | piccatine | piccata, bg: скалопини | скалопине, pl: eskalopki, he: סקלופיני | סקלופינה, ja: スカロッピーネ }
 
   cotoletta alla milanese:
     course: main
@@ -862,7 +868,7 @@ dishes:
     defining: veal 190, breading 58
     usual: butter 38, lemon 15
     occasional: parmesan
-    names: { en: veal milanese | milanese, it: orecchia d'elefante | orecchia di elefante }
+    names: { en: veal milanese | milanese, it: orecchia d'elefante | orecchia di elefante, ko: 코톨레타, ja: コトレッタ }
 
   bistecca alla fiorentina:
     course: main
@@ -870,7 +876,7 @@ dishes:
     english: florentine T-bone steak
     defining: t-bone 460
     usual: olive oil 14, rosemary 1
-    names: { it: fiorentina }
+    names: { it: fiorentina, ja: ビステッカ }
 
   tagliata:
     course: main
@@ -879,7 +885,7 @@ dishes:
     english: sliced steak with rocket
     defining: sirloin 210
     usual: arugula 30, parmesan 18, olive oil 15, cherry tomato 40
-    names: { it: tagliata di manzo | straccetti, ru: тальята, el: ταλιάτα, ja: タリアータ, bg: талята | талиата, he: טליאטה }
+    names: { it: tagliata di manzo | straccetti, ru: тальята, el: ταλιάτα, ja: タリアータ, bg: талята | талиата, he: טליאטה, ko: 탈리아타 }
 
   chicken cacciatore:
     course: main
@@ -888,7 +894,7 @@ dishes:
     defining: chicken 240, tomato 140
     usual: onion 38, white wine 35, olive 16, olive oil 18, celery 10, salt 3
     occasional: wheat flour, mushroom, anchovy
-    names: { en: cacciatore, it: pollo alla cacciatora | alla cacciatora }
+    names: { en: cacciatore, it: pollo alla cacciatora | alla cacciatora, ko: 카차토레, ja: カチャトーラ }
 
   porchetta:
     course: main
@@ -897,7 +903,7 @@ dishes:
     defining: pork belly 110, pork loin 90
     usual: garlic 4, rosemary 1, fennel seed 1
     occasional: bread
-    names: { ja: ポルケッタ, he: פורקטה }
+    names: { ja: ポルケッタ, he: פורקטה, ko: 포르케타, zh: 意式猪肉卷 }
 
   brasato:
     course: main
@@ -906,7 +912,7 @@ dishes:
     defining: beef chuck 210, red wine 90
     usual: carrot 30, celery 20, onion 32, butter 12, salt 1
     occasional: wheat flour
-    names: { it: brasato al barolo | stracotto | peposo | brasato al vino rosso }
+    names: { it: brasato al barolo | stracotto | peposo | brasato al vino rosso, ja: ブラザート }
 
   involtini:
     course: main
@@ -915,7 +921,7 @@ dishes:
     english: stuffed meat rolls
     usual: veal 150, prosciutto 26, provolone 28, tomato sauce 70, olive oil 13, breadcrumbs 10
     occasional: pine nut
-    names: { it: braciole | bombette | uccelletti scappati, he: אינבולטיני }
+    names: { it: braciole | bombette | uccelletti scappati, he: אינבולטיני, ja: インボルティーニ }
 
   carne alla pizzaiola:
     course: main
@@ -942,6 +948,7 @@ dishes:
     defining: mutton 190
     usual: olive oil 5, salt 1
     occasional: bread
+    names: { ja: アロスティチーニ }
 
   coda alla vaccinara:
     course: main
@@ -982,7 +989,7 @@ dishes:
     defining: beef 130
     usual: tongue 50, chicken 65, pork sausage 55, italian green sauce 32, beef stock 70
     occasional: mustard
-    names: { it: bollito | bollito con salsa verde }
+    names: { it: bollito | bollito con salsa verde, ja: ボリート }
 
   cotechino con lenticchie:
     course: main
@@ -1000,7 +1007,7 @@ dishes:
     defining: sea bream 210, cherry tomato 95
     usual: olive oil 20, white wine 35, garlic 4, salt 2.5
     occasional: clam
-    names: { it: acqua pazza, ja: アクアパッツァ }
+    names: { it: acqua pazza, ja: アクアパッツァ, ko: 아쿠아파짜 }
 
   frico:
     course: main
@@ -1020,7 +1027,7 @@ dishes:
     course: dessert
     defining: cream 105
     usual: milk 25, sugar 18, gelatin 2, berry sauce 28
-    names: { es: panacota, it: pannacotta, ru: панна-котта | панакота, uk: панакота, bg: панакота, el: πανακότα, ar: بانا كوتا, he: פנקוטה | פנה קוטה, th: พานาคอตต้า, zh: 意式奶冻, ja: パンナコッタ, ko: 판나코타 }
+    names: { es: panacota, it: pannacotta, ru: панна-котта | панакота, uk: панакота, bg: панакота, el: πανακότα, ar: بانا كوتا, he: פנקוטה | פנה קוטה, th: พานาคอตต้า | พันนาคอตตา | พานาคอตตา, zh: 意式奶冻, ja: パンナコッタ, ko: 판나코타 }
 
   cannoli:
     course: dessert
@@ -1028,7 +1035,7 @@ dishes:
     defining: ricotta 70, wheat flour 26
     usual: sugar 24, lard 10, chocolate chips 8, pistachio 5, marsala 4, egg 4
     occasional: candied fruit
-    names: { it: cannolo | cannolo siciliano, ru: канноли, ja: カンノーリ, en: canolli | canoli, he: קנולי }
+    names: { it: cannolo | cannolo siciliano, ru: канноли, ja: カンノーリ, en: canolli | canoli, he: קנולי, ko: 카놀리, zh: 卡诺里 }
 
   affogato:
     course: dessert
@@ -1041,14 +1048,14 @@ dishes:
     defining: cream 65, egg 30
     usual: sugar 26, almond 9
     occasional: hazelnut, pistachio
-    names: { es: semifrío | biscuit glacé | biscuit helado, fr: parfait glacé | nougat glacé, de: halbgefrorenes, ru: семифредо, he: פרפה | סמיפרדו, tr: parfe }
+    names: { es: semifrío | biscuit glacé | biscuit helado, fr: parfait glacé | nougat glacé, de: halbgefrorenes, ru: семифредо, he: פרפה | סמיפרדו, tr: parfe, ko: 세미프레도, ja: セミフレッド }
 
   zabaglione:
     course: dessert
     defining: egg yolk 45, marsala 35
     usual: sugar 28
     occasional: ladyfinger
-    names: { es: sambayón, fr: sabayon, it: zabaione, de: weinschaum | chaudeau | weinchadeau | weinschaumsoße | weinschaumsauce, he: זביונה | סביון }
+    names: { es: sambayón, fr: sabayon, it: zabaione, de: weinschaum | chaudeau | weinchadeau | weinschaumsoße | weinschaumsauce, he: זביונה | סביון, ja: ザバイオーネ | サバイヨン }
 
   tartufo gelato:
     course: dessert
@@ -1069,7 +1076,7 @@ dishes:
     course: dessert
     usual: ice 140, sugar 34, lemon juice 35
     occasional: almond, whipped cream
-    names: { it: granita siciliana, he: גרניטה }
+    names: { it: granita siciliana, he: גרניטה, ko: 그라니타, ja: グラニータ | グラニテ }
 
   cassata:
     course: dessert
@@ -1077,7 +1084,7 @@ dishes:
     defining: ricotta 65, sponge 38, marzipan 24
     usual: sugar 22, candied fruit 16, chocolate chips 6
     occasional: pistachio
-    names: { it: cassata siciliana | cassatina | cassatelle | minne | minne di sant'agata }
+    names: { it: cassata siciliana | cassatina | cassatelle | minne | minne di sant'agata, ja: カッサータ }
 
   torta caprese:
     course: dessert
@@ -1101,7 +1108,7 @@ dishes:
     english: jam tart
     defining: sweet pastry 72
     usual: jam 42
-    names: { es: pasta frola | pastafrola, el: πάστα φλώρα, he: קרוסטטה }
+    names: { es: pasta frola | pastafrola, el: πάστα φλώρα, he: קרוסטטה, ja: クロスタータ }
 
   pastiera:
     course: dessert
@@ -1117,7 +1124,7 @@ dishes:
     english: ricotta shell pastry
     defining: wheat flour 36, ricotta 32
     usual: lard 14, semolina 9, sugar 15, egg 6, candied fruit 5
-    names: { it: sfogliatelle | sporcamuss | sporcamussi }
+    names: { it: sfogliatelle | sporcamuss | sporcamussi, ja: スフォリアテッラ }
 
   zeppole:
     course: dessert
@@ -1135,7 +1142,7 @@ dishes:
     defining: wheat flour 26, almond 16
     usual: sugar 18, egg 11
     occasional: butter, dessert wine, hazelnut, pistachio
-    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli, ja: ビスコッティ, es: carquiñoles, he: קנטוצ'יני }
+    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli, ja: ビスコッティ, es: carquiñoles, he: קנטוצ'יני, ko: 비스코티 }
 
   panettone:
     course: dessert
@@ -1143,7 +1150,7 @@ dishes:
     defining: brioche 80
     usual: raisin 13, candied fruit 10
     occasional: almond, hazelnut
-    names: { es: panetón | pan dulce navideño, it: pandoro | colomba, pt: panetone | chocotone | colomba pascal }
+    names: { es: panetón | pan dulce navideño, it: pandoro | colomba, pt: panetone | chocotone | colomba pascal, ko: 파네토네, ja: パネットーネ, zh: 潘妮托妮 }
 
   zuppa inglese:
     course: dessert
@@ -1158,14 +1165,14 @@ dishes:
     defining: milk 75, egg 36, amaretti 16
     usual: sugar 26, cocoa 7, rum 4
     occasional: hazelnut
-    names: { it: bunet }
+    names: { it: bunet, ja: ボネ }
 
   maritozzo:
     course: dessert
     english: Roman cream bun
     defining: brioche 65, whipped cream 60
     occasional: pine nut
-    names: { ja: マリトッツォ }
+    names: { ja: マリトッツォ, ko: 마리토쪼 }
 
   chocolate salami:
     course: dessert
@@ -1192,7 +1199,7 @@ dishes:
     like: pizza
     english: mushroom pizza
     defining: mushroom 75
-    names: { it: pizza ai funghi }
+    names: { it: pizza ai funghi, ko: 풍기피자 }
 
   pizza vesuvio:
     like: pizza
@@ -1359,6 +1366,7 @@ dishes:
     defining: hazelnut 13, wheat flour 13, butter 11
     usual: sugar 10, dark chocolate 6
     occasional: almond
+    names: { ja: バーチディダーマ }
 
   ricciarelli:
     course: dessert
@@ -1443,7 +1451,7 @@ dishes:
     defining: pizza dough 120
     usual: vegetable oil 20
     occasional: anchovy
-    names: { it: pittule | pettule | crispelle | pasta cresciuta | sgabei | ficattole | zeppolelle | pastacresciute | pastecresciute | frisceu | alghe fritte }
+    names: { it: pittule | pettule | crispelle | pasta cresciuta | sgabei | ficattole | zeppolelle | pastacresciute | pastecresciute | frisceu | alghe fritte, ja: ゼッポリーニ | ゼッポリーネ }
 
   montanara:
     course: starter
@@ -1507,7 +1515,7 @@ dishes:
     defining: egg 52
     usual: ham 45
     occasional: asparagus
-    names: { it: pizza bismark | bismarck | bismark }
+    names: { it: pizza bismark | bismarck | bismark, ja: ビスマルク }
 
   focaccia di recco:
     course: snack
@@ -1531,6 +1539,7 @@ dishes:
     defining: sponge 45, whipped cream 45
     usual: ricotta 30, dark chocolate 10, candied fruit 6
     occasional: almond, hazelnut
+    names: { ja: ズコット }
 
   meringata:
     course: dessert

@@ -52,7 +52,7 @@ dishes:
     english: dipping ramen
     defining: ramen noodles 340
     usual: chicken stock 60, bonito flakes 4
-    names: { ja: つけ麺 | つけめん | つけそば, ko: 츠케멘, th: สึเคเมน | ทสึเคเมน }
+    names: { ja: つけ麺 | つけめん | つけそば, ko: 츠케멘, th: สึเคเมน | ทสึเคเมน, zh: 沾面 }
   mazesoba:
     course: main
     method: boiled
@@ -81,7 +81,7 @@ dishes:
     defining: ramen noodles 130, vegetable oil 30
     usual: cabbage 100, pork 40, shrimp 22, squid 22, kamaboko 16, chicken stock 160, stir-fry sauce 24
     occasional: quail egg
-    names: { ja: 皿うどん | かた焼きそば | あんかけ焼きそば | バリそば }
+    names: { ja: 皿うどん | かた焼きそば | あんかけ焼きそば | バリそば, ko: 사라우동 }
   chukadon:
     course: main
     method: stir-fried
@@ -95,7 +95,7 @@ dishes:
     defining: ramen noodles 220
     usual: ham 30, egg 40, cucumber 40, tomato 30, soy sauce 24, rice vinegar 24, sugar 10, sesame oil 6
     occasional: mustard, shrimp, surimi
-    names: { ja: 冷やし中華 | 冷し中華 }
+    names: { ja: 冷やし中華 | 冷し中華, ko: 히야시츄카 }
   yakisoba:
     course: main
     method: stir-fried
@@ -135,18 +135,18 @@ dishes:
     defining: udon noodles 260
     usual: udon broth 340, scallion 6, kamaboko 10
     occasional: tenkasu, egg, dried shrimp
-    names: { en: udon | kake udon, ru: удон, th: อุด้ง | อูด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん | おかめうどん | しっぽくうどん | 稲庭うどん | 伊勢うどん | 五島うどん | ひやあつ | おっきりこみ | かすうどん | 耳うどん, ko: 우동 | 가락국수 | 가락우동 }
+    names: { en: udon | kake udon, ru: удон, th: อุด้ง | อูด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん | おかめうどん | しっぽくうどん | 稲庭うどん | 伊勢うどん | 五島うどん | ひやあつ | おっきりこみ | かすうどん | 耳うどん, ko: 우동 | 가락국수 | 가락우동 | 니꾸우동 | 니쿠우동 }
   kitsune udon:
     like: udon soup
     english: udon with sweet fried tofu
     defining: fried tofu 38
     usual: sugar 5
-    names: { ja: きつねうどん | きつね, ko: 유부우동 }
+    names: { ja: きつねうどん | きつね, ko: 유부우동 | 키츠네우동 }
   tanuki udon:
     like: udon soup
     english: udon with tenkasu
     defining: tenkasu 18
-    names: { ja: たぬきうどん | ハイカラうどん }
+    names: { ja: たぬきうどん | ハイカラうどん, ko: 타누키우동 }
   curry udon:
     like: udon soup
     defining: japanese curry sauce 160
@@ -157,7 +157,7 @@ dishes:
     like: udon soup
     english: udon hot pot
     usual: shrimp tempura 45, egg 50, chicken 35, shiitake 14
-    names: { ja: 鍋焼きうどん | 鍋焼うどん, en: nabeyaki | nabe yaki }
+    names: { ja: 鍋焼きうどん | 鍋焼うどん, en: nabeyaki | nabe yaki, ko: 나베야끼우동 }
   miso nikomi udon:
     like: udon soup
     english: udon simmered in miso
@@ -178,7 +178,7 @@ dishes:
     english: udon with raw egg
     defining: egg 55
     usual: mentsuyu 30
-    names: { ja: 釜玉うどん | 釜玉 | かまたま | 月見うどん }
+    names: { ja: 釜玉うどん | 釜玉 | かまたま | 月見うどん, ko: 가마타마 | 카마타마우동 }
   soba soup:
     course: main
     method: boiled
@@ -194,7 +194,7 @@ dishes:
     defining: soba noodles 260
     usual: mentsuyu 85, scallion 5, nori 0.6, wasabi 1
     occasional: quail egg
-    names: { en: mori soba, ja: ざるそば | もりそば | せいろ | ざる蕎麦 | ざる | 板そば | 十割そば | 二八そば | へぎそば | わんこそば, ko: 냉모밀 | 메밀소바 }
+    names: { en: mori soba, ja: ざるそば | もりそば | せいろ | ざる蕎麦 | ざる | 板そば | 十割そば | 二八そば | へぎそば | わんこそば, ko: 냉모밀 | 메밀소바 | 자루소바 }
   kamo nanban:
     like: soba soup
     english: soba with duck and leek

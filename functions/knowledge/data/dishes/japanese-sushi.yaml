@@ -57,7 +57,7 @@ dishes:
     defining: sushi rice 190, nori 3
     usual: tamagoyaki 35, cucumber 22, shiitake 15, surimi 22, soy sauce 8
     occasional: eel, shrimp, sesame
-    names: { en: futo maki, ru: футомаки, ja: 太巻き | 太巻 | 恵方巻, nl: futo | futo maki, he: פוטומאקי, ko: 후토마끼 | 후토마키 }
+    names: { en: futo maki, ru: футомаки, ja: 太巻き | 太巻 | 恵方巻, nl: futo | futo maki, he: פוטומאקי, ko: 후토마끼 | 후토마키, zh: 太卷 }
   temaki:
     course: starter
     generic: true
@@ -66,7 +66,7 @@ dishes:
     defining: sushi rice 55, nori 1.5
     usual: salmon 32, cucumber 12, soy sauce 4
     occasional: mayonnaise, sesame, cream cheese
-    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ, he: טמאקי | קונוס }
+    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ, he: טמאקי | קונוס, ko: 테마끼 | 데마끼 | 마끼 }
   gunkan:
     course: starter
     generic: true
@@ -76,14 +76,14 @@ dishes:
     defining: sushi rice 38, nori 1
     usual: salmon roe 20, soy sauce 3
     occasional: mayonnaise
-    names: { en: gunkan maki, ru: гункан, zh: 军舰, ja: 軍艦 | 軍艦巻き, pt: dyo | jhow | djow | jyo | joe | jow | joy, he: גונקן }
+    names: { en: gunkan maki, ru: гункан, zh: 军舰, ja: 軍艦 | 軍艦巻き, pt: dyo | jhow | djow | jyo | joe | jow | joy, he: גונקן, ko: 군함 | 군함말이 }
   inari sushi:
     course: starter
     pieces: 3
     english: sushi rice in sweet tofu pouches
     defining: sushi rice 105, fried tofu 36
     usual: japanese simmering sauce 18, sesame 1
-    names: { en: inari | inarizushi, ja: いなり | いなり寿司 | 稲荷寿司, ko: 유부초밥, he: אינארי }
+    names: { en: inari | inarizushi, ja: いなり | いなり寿司 | 稲荷寿司, ko: 유부초밥, he: אינארי, zh: 稻荷寿司 | 豆皮寿司 }
   chirashi:
     course: main
     main: tuna
@@ -91,34 +91,34 @@ dishes:
     defining: sushi rice 240, tuna 45
     usual: salmon 45, shrimp 18, salmon roe 10, tamagoyaki 25, squid 16, soy sauce 10, nori 1
     occasional: sesame, eel, scallop
-    names: { en: chirashi don | chirashizushi | kaisendon | kaisen don, ja: ちらし | ちらし寿司 | 海鮮丼 | ばらちらし, ko: 카이센동 | 지라시, pt: tirashi, he: צ'יראשי, th: ชิราชิ | บาระชิราชิ }
+    names: { en: chirashi don | chirashizushi | kaisendon | kaisen don, ja: ちらし | ちらし寿司 | 海鮮丼 | ばらちらし, ko: 카이센동 | 지라시, pt: tirashi, he: צ'יראשי, th: ชิราชิ | บาระชิราชิ, zh: 散寿司 }
   tekkadon:
     course: main
     english: raw tuna rice bowl
     defining: sushi rice 250, tuna 100
     usual: soy sauce 12, nori 1, wasabi 1
     occasional: sesame, egg yolk
-    names: { en: tekka don, ja: 鉄火丼 | 漬け丼 | てこね寿司 | 手こね寿司 }
+    names: { en: tekka don, ja: 鉄火丼 | 漬け丼 | てこね寿司 | 手こね寿司, ko: 테카동 | 마구로동 }
   tekka maki:
     like: maki
     main: tuna
     english: tuna roll
     defining: tuna 32
     usual: cucumber 0
-    names: { en: tekkamaki, ja: 鉄火巻 | 鉄火巻き }
+    names: { en: tekkamaki, ja: 鉄火巻 | 鉄火巻き, zh: 铁火卷 }
   kappa maki:
     like: maki
     english: cucumber roll
     defining: cucumber 32
     usual: sesame 1
-    names: { en: kappamaki | cucumber roll, ja: かっぱ巻き | かっぱ巻 | カッパ巻 }
+    names: { en: kappamaki | cucumber roll, ja: かっぱ巻き | かっぱ巻 | カッパ巻, zh: 河童卷 }
   negitoro:
     course: starter
     method: raw
     english: minced fatty tuna with scallion
     defining: fatty tuna 55
     usual: scallion 5, soy sauce 4
-    names: { en: negi toro, ja: ネギトロ | ねぎとろ | ねぎトロ | とろたく, th: เนงิโทโร่ }
+    names: { en: negi toro, ja: ネギトロ | ねぎとろ | ねぎトロ | とろたく, th: เนงิโทโร่, ko: 네기토로 }
   oshizushi:
     course: main
     pieces: 6
@@ -126,7 +126,7 @@ dishes:
     english: pressed sushi
     defining: sushi rice 190
     usual: mackerel 70, kombu 3, soy sauce 6
-    names: { en: battera, ja: 押し寿司 | バッテラ | 棒寿司, th: โอชิซูชิ }
+    names: { en: battera, ja: 押し寿司 | バッテラ | 棒寿司, th: โอชิซูชิ, ko: 봉초밥 | 보우즈시 | 하코스시 }
   california roll:
     course: main
     pieces: 8
@@ -163,7 +163,7 @@ dishes:
     defining: sushi rice 150, nori 2, avocado 45
     usual: eel 45, shrimp tempura 45, cucumber 16, eel sauce 15, sesame 2
     occasional: surimi, mayonnaise, tobiko
-    names: { en: caterpillar roll, ru: ролл дракон | дракон, ja: ドラゴンロール, uk: дракон, he: דרגון רול }
+    names: { en: caterpillar roll, ru: ролл дракон | дракон, ja: ドラゴンロール, uk: дракон, he: דרגון רול, ko: 드래곤롤 }
   rainbow roll:
     like: california roll
     defining: tuna 24, salmon 24
@@ -227,7 +227,7 @@ dishes:
     defining: horse mackerel 80, miso 8
     usual: scallion 8, ginger 3
     occasional: sesame
-    names: { ja: なめろう | さんが焼き }
+    names: { ja: なめろう | さんが焼き, ko: 나메로 }
   shime saba:
     course: starter
     english: vinegared mackerel

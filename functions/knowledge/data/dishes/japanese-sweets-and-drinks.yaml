@@ -41,14 +41,14 @@ dishes:
     english: bracken jelly in soybean flour
     defining: tapioca starch 20, kinako 10
     usual: water 85, brown sugar 20
-    names: { ja: わらび餅 | わらびもち | くず餅, th: วาราบิ | วาราบิโมจิ }
+    names: { ja: わらび餅 | わらびもち | くず餅, th: วาราบิ | วาราบิโมจิ, ko: 와라비모찌, zh: 蕨饼 }
   anmitsu:
     course: dessert
     english: agar jelly with red beans and fruit
     defining: agar 2, water 110
     usual: red bean paste 48, fruit 50, brown sugar 18, glutinous rice flour 10
     occasional: ice cream
-    names: { ja: あんみつ | みつ豆 }
+    names: { ja: あんみつ | みつ豆, ko: 앙미츠 }
   zenzai:
     course: dessert
     method: boiled
@@ -63,7 +63,7 @@ dishes:
     defining: red bean paste 60
     usual: agar 1, sugar 8
     occasional: chestnut
-    names: { ja: 羊羹 | ようかん | 水ようかん, ko: 양갱 }
+    names: { ja: 羊羹 | ようかん | 水ようかん, ko: 양갱, zh: 羊羹 }
   ohagi:
     course: dessert
     english: sticky rice in red bean paste
@@ -85,7 +85,7 @@ dishes:
     defining: ice 220
     usual: syrup 50
     occasional: condensed milk, red bean paste
-    names: { ja: かき氷 | カキ氷 | 宇治金時, th: คากิโกริ }
+    names: { ja: かき氷 | カキ氷 | 宇治金時, th: คากิโกริ, ko: 카키고리 }
   castella:
     course: dessert
     method: baked
@@ -93,7 +93,7 @@ dishes:
     defining: egg 36, wheat flour 22, sugar 24
     usual: honey 5
     occasional: milk
-    names: { en: kasutera, ja: カステラ | シベリア | ベビーカステラ | 蒸しパン, ko: 카스테라 | 카스텔라 }
+    names: { en: kasutera, ja: カステラ | シベリア | ベビーカステラ | 蒸しパン, ko: 카스테라 | 카스텔라, zh: 长崎蛋糕 | 蜂蜜蛋糕 }
   melon pan:
     course: snack
     method: baked
@@ -133,7 +133,7 @@ dishes:
     english: shochu highball
     defining: soju 75, sparkling water 230
     usual: syrup 14, lemon juice 12
-    names: { en: chu-hi, ja: チューハイ | 酎ハイ | サワー | レモンサワー | ハイサワー | ハイ }
+    names: { en: chu-hi, ja: チューハイ | 酎ハイ | サワー | レモンサワー | ハイサワー | ハイ, ko: 츄하이 }
   oolong hai:
     course: drink
     english: shochu with tea

@@ -10,7 +10,7 @@ dishes:
     defining: short-grain rice 270
     usual: pork 100, onion 35, japanese simmering sauce 45
     occasional: egg, nori, sesame, mayonnaise
-    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동 | 가라아게동 | 에비가츠동, he: דונבורי }
+    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동 | 가라아게동 | 에비가츠동 | 호르몬동, he: דונבורי }
   japanese grill:
     course: main
     method: grilled
@@ -129,7 +129,7 @@ dishes:
     english: mixed tempura fritter
     defining: tempura batter 50, onion 50, vegetable oil 24
     usual: carrot 18, shrimp 15, mentsuyu 25
-    names: { ja: かき揚げ | かき揚 | かきあげ | 掻き揚げ | がね }
+    names: { ja: かき揚げ | かき揚 | かきあげ | 掻き揚げ | がね, ko: 카키아게 }
   karaage:
     course: starter
     method: deep-fried
@@ -139,7 +139,7 @@ dishes:
     defining: vegetable oil 16
     usual: chicken thigh 160, potato starch 16, wheat flour 7, soy sauce 12, sake 6, ginger 3, garlic 2
     occasional: egg, sesame oil, mayonnaise
-    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ | せんざんき, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage, he: קראגה | קראאגה }
+    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ | せんざんき, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage, he: קראגה | קראאגה, zh: 唐扬 }
   tonkatsu:
     course: main
     method: deep-fried
@@ -181,14 +181,14 @@ dishes:
     english: breaded fried oysters
     defining: oyster 90
     usual: shrimp 0
-    names: { en: kaki furai, ja: カキフライ | 牡蠣フライ | かきフライ }
+    names: { en: kaki furai, ja: カキフライ | 牡蠣フライ | かきフライ, ko: 카키후라이 }
   aji fry:
     like: ebi fry
     main: horse mackerel
     english: breaded fried horse mackerel
     defining: horse mackerel 100
     usual: shrimp 0
-    names: { ja: アジフライ | あじフライ | 鯵フライ }
+    names: { ja: アジフライ | あじフライ | 鯵フライ, ko: 아지후라이 }
   korokke:
     course: starter
     method: deep-fried
@@ -217,14 +217,14 @@ dishes:
     defining: panko coating 45, vegetable oil 20
     usual: pork 75, onion 35, tonkatsu sauce 24
     occasional: shrimp, quail egg
-    names: { en: kushiage, ja: 串カツ | 串かつ | 串揚げ | 串揚 | 串あげ }
+    names: { en: kushiage, ja: 串カツ | 串かつ | 串揚げ | 串揚 | 串あげ, ko: 쿠시카츠 | 쿠시아게, zh: 串炸 }
   chicken nanban:
     course: main
     method: deep-fried
     english: fried chicken with sweet vinegar and tartar sauce
     defining: chicken thigh 170, mayonnaise 35, egg 35
     usual: wheat flour 16, vegetable oil 18, soy sauce 14, rice vinegar 14, sugar 10
-    names: { ja: チキン南蛮, ko: 치킨난반 | 치킨남방 | 치킨남반, th: นัมบัง }
+    names: { ja: チキン南蛮, ko: 치킨난반 | 치킨남방 | 치킨남반, th: นัมบัง, zh: 南蛮鸡 }
   nanbanzuke:
     course: starter
     method: deep-fried
@@ -252,7 +252,7 @@ dishes:
     main: pork belly
     english: Japanese grilled skewers
     usual: pork belly 70, yakitori tare 10, salt 0.5
-    names: { ja: 串焼き | 串焼 | 串 | 串盛り | やきとん }
+    names: { ja: 串焼き | 串焼 | 串 | 串盛り | やきとん, ko: 쿠시야끼 }
   tsukune:
     course: starter
     method: grilled
@@ -270,7 +270,7 @@ dishes:
     english: glazed fried chicken wings
     defining: chicken wing 150
     usual: yakitori tare 20, potato starch 7, vegetable oil 9, sesame 2
-    names: { ja: 手羽先唐揚げ | 手羽先揚げ | てばさき }
+    names: { ja: 手羽先唐揚げ | 手羽先揚げ | てばさき, ko: 테바사키 }
   yakiniku:
     course: main
     method: grilled
@@ -292,7 +292,7 @@ dishes:
     english: Hokkaido grilled lamb
     defining: lamb 170
     usual: bean sprouts 90, onion 50, yakiniku sauce 35
-    names: { ja: ジンギスカン, zh: 成吉思汗烤肉 }
+    names: { ja: ジンギスカン, zh: 成吉思汗烤肉, ko: 징기스칸 }
   shogayaki:
     course: main
     method: pan-fried
@@ -328,7 +328,7 @@ dishes:
     like: nabe
     english: seafood and chicken hot pot
     usual: white fish 50, shrimp 35, clam 25, chicken 70
-    names: { en: chanko nabe, ja: 寄せ鍋 | ちゃんこ鍋 | ちゃんこ }
+    names: { en: chanko nabe, ja: 寄せ鍋 | ちゃんこ鍋 | ちゃんこ, ko: 요세나베 | 창코나베 }
   motsunabe:
     course: main
     method: boiled
@@ -336,7 +336,7 @@ dishes:
     defining: intestine 130
     usual: udon broth 320, cabbage 150, garlic chives 40, garlic 8, tofu 50, sesame 2
     occasional: miso
-    names: { ja: もつ鍋 | モツ鍋 }
+    names: { ja: もつ鍋 | モツ鍋, ko: 모츠나베 }
   motsu nikomi:
     course: starter
     method: stewed
@@ -352,7 +352,7 @@ dishes:
     defining: beef tendon 100
     usual: daikon 45, shirataki 30, japanese simmering sauce 85
     occasional: miso
-    names: { ja: 牛すじ煮込み | 牛すじ煮 | 牛スジ煮込み | どて焼 | 土手焼き | スジコン | すじこん | すじコン | ぼっかけ | すじ煮込み | すじ煮 }
+    names: { ja: 牛すじ煮込み | 牛すじ煮 | 牛スジ煮込み | どて焼 | 土手焼き | スジコン | すじこん | すじコン | ぼっかけ | すじ煮込み | すじ煮, ko: 스지니코미 }
   oden:
     course: starter
     method: stewed
@@ -360,7 +360,7 @@ dishes:
     defining: udon broth 170
     usual: daikon 80, egg 50, kamaboko 70, shirataki 40, fried tofu 30, mustard 2
     occasional: beef tendon, octopus
-    names: { zh: 关东煮, ja: おでん, th: โอเด้ง }
+    names: { zh: 关东煮, ja: おでん, th: โอเด้ง, ko: 오뎅나베 }
   nikujaga:
     course: starter
     method: stewed
@@ -369,7 +369,7 @@ dishes:
     defining: potato 130, beef 55, japanese simmering sauce 75
     usual: onion 45, carrot 25, shirataki 22
     occasional: pork
-    names: { ja: 肉じゃが }
+    names: { ja: 肉じゃが, ko: 니쿠자가 }
   kakuni:
     course: starter
     method: stewed
@@ -377,7 +377,7 @@ dishes:
     defining: pork belly 125, japanese simmering sauce 55
     usual: ginger 3
     occasional: egg, mustard
-    names: { en: buta kakuni, ja: 角煮 | 豚の角煮 | ラフテー, th: คาคุนิ }
+    names: { en: buta kakuni, ja: 角煮 | 豚の角煮 | ラフテー, th: คาคุนิ, ko: 가쿠니 | 부타가쿠니 }
   chashu:
     course: starter
     method: stewed
@@ -437,7 +437,7 @@ dishes:
     method: grilled
     english: glazed grilled eel
     defining: eel 140, eel sauce 28
-    names: { en: kabayaki, zh: 蒲烧鳗鱼 | 蒲烧, ja: 蒲焼き | 蒲焼 | かば焼き | うざく }
+    names: { en: kabayaki, zh: 蒲烧鳗鱼 | 蒲烧, ja: 蒲焼き | 蒲焼 | かば焼き | うざく, ko: 카바야끼 }
   sakamushi:
     course: starter
     method: steamed
@@ -494,7 +494,7 @@ dishes:
     english: fried shrimp in mayonnaise
     defining: shrimp 110, mayonnaise 35
     usual: starch batter 28, vegetable oil 13, condensed milk 8, ketchup 6
-    names: { ja: エビマヨ | 海老マヨ | えびマヨ }
+    names: { ja: エビマヨ | 海老マヨ | えびマヨ, ko: 에비마요 }
   gyoza:
     course: starter
     method: pan-fried
@@ -544,7 +544,7 @@ dishes:
     defining: wheat flour 28, dashi 220, cabbage 140
     usual: worcestershire sauce 16, tenkasu 14, dried shrimp 3, dried squid 4, vegetable oil 7, soy sauce 4
     occasional: cheese, cod roe
-    names: { en: monja, ja: もんじゃ | もんじゃ焼き }
+    names: { en: monja, ja: もんじゃ | もんじゃ焼き, ko: 몬자야끼, zh: 文字烧 }
   takoyaki:
     course: snack
     method: pan-fried
@@ -561,14 +561,14 @@ dishes:
     defining: egg 100, pork belly 45
     usual: cabbage 55, okonomiyaki sauce 20, mayonnaise 12, vegetable oil 6
     occasional: bonito flakes
-    names: { ja: とん平焼き | とんぺい焼き | 豚平焼き | とん平焼 | 豚平焼 }
+    names: { ja: とん平焼き | とんぺい焼き | 豚平焼き | とん平焼 | 豚平焼, ko: 돈페이야끼 }
   tamagoyaki:
     course: starter
     method: pan-fried
     english: Japanese rolled omelette
     defining: egg 120
     usual: dashi 32, sugar 6, soy sauce 4, mirin 4, vegetable oil 5
-    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく | 出し巻 | 出汁巻 | だしまき | 厚焼き | 厚焼 | たまご焼き | 錦玉子, th: ไข่หวาน | ไข่ม้วน, ru: тамаго, uk: тамаго, he: טמאגו | טמגו | טאמאגו }
+    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく | 出し巻 | 出汁巻 | だしまき | 厚焼き | 厚焼 | たまご焼き | 錦玉子, th: ไข่หวาน | ไข่ม้วน, ru: тамаго, uk: тамаго, he: טמאגו | טמגו | טאמאגו, zh: 玉子烧 | 厚蛋烧 }
   chawanmushi:
     course: starter
     method: steamed
@@ -592,13 +592,13 @@ dishes:
     defining: tofu 170
     usual: potato starch 14, vegetable oil 13, mentsuyu 65, daikon 18, bonito flakes 1
     occasional: wheat flour
-    names: { en: agedashi | age tofu | agedashi dofu, ja: 揚げ出し豆腐 | 揚げだし豆腐 | 揚出し豆腐 | 揚げ出し | あげだし | 揚出し | 揚出 | 揚げだし, he: אגדאשי | אגדשי }
+    names: { en: agedashi | age tofu | agedashi dofu, ja: 揚げ出し豆腐 | 揚げだし豆腐 | 揚出し豆腐 | 揚げ出し | あげだし | 揚出し | 揚出 | 揚げだし, he: אגדאשי | אגדשי, ko: 아게다시도후 | 아게다시두부 | 아게다시, zh: 扬出豆腐 }
   hiyayakko:
     course: starter
     english: chilled tofu
     defining: silken tofu 160
     usual: soy sauce 8, scallion 4, ginger 2, bonito flakes 1
-    names: { ja: 冷奴 | 冷や奴 | 冷ややっこ | 冷やっこ }
+    names: { ja: 冷奴 | 冷や奴 | 冷ややっこ | 冷やっこ, ko: 히야얏코 }
   yudofu:
     course: starter
     method: boiled
@@ -671,7 +671,7 @@ dishes:
     english: Japanese pickles
     defining: pickled vegetables 60
     occasional: soy sauce, bonito flakes
-    names: { en: oshinko, ja: 漬物 | 漬け物 | お新香 | おしんこ | 浅漬け | ぬか漬け | 香の物 | 一本漬け | 新香 | ぬか漬 | しば漬け | 奈良漬 | お漬物 | つけもの | なます }
+    names: { en: oshinko, ja: 漬物 | 漬け物 | お新香 | おしんこ | 浅漬け | ぬか漬け | 香の物 | 一本漬け | 新香 | ぬか漬 | しば漬け | 奈良漬 | お漬物 | つけもの | なます, ko: 츠케모노 }
   tataki kyuri:
     course: side
     method: raw
@@ -693,14 +693,14 @@ dishes:
     english: raw octopus with wasabi
     defining: octopus 55, wasabi 3
     usual: mirin 3, soy sauce 3
-    names: { en: tako wasabi, ja: たこわさ | たこわさび | タコわさ, ko: 타코와사비 | 타코와사 | 다코와사비 }
+    names: { en: tako wasabi, ja: たこわさ | たこわさび | タコわさ, ko: 타코와사비 | 타코와사 | 다코와사비, zh: 芥末章鱼 }
   shiokara:
     course: starter
     method: raw
     english: salted fermented squid
     defining: squid 50
     usual: salt 3, mirin 2
-    names: { ja: 塩辛 | いかの塩辛 | 沖漬け | このわた | 沖ずけ | 沖づけ }
+    names: { ja: 塩辛 | いかの塩辛 | 沖漬け | このわた | 沖ずけ | 沖づけ, ko: 시오카라 }
   eihire:
     course: starter
     method: grilled
@@ -735,7 +735,7 @@ dishes:
     english: pork and vegetable miso soup
     defining: pork belly 28
     usual: daikon 30, carrot 15, burdock 12, sesame oil 1, wakame 0
-    names: { en: butajiru, ja: 豚汁 | とん汁 | ぶたじる | とんじる | イナムドゥチ | かす汁 }
+    names: { en: butajiru, ja: 豚汁 | とん汁 | ぶたじる | とんじる | イナムドゥチ | かす汁, ko: 톤지루 | 돈지루 }
   suimono:
     course: soup
     method: boiled
@@ -767,7 +767,7 @@ dishes:
     defining: short-grain rice 150
     usual: dashi 150, green tea 60, nori 1, soy sauce 4, sesame 1, wasabi 1
     occasional: salmon, umeboshi
-    names: { en: chazuke, ja: お茶漬け | 茶漬け | 茶漬 | お茶漬 | おちゃづけ | ちゃづけ, ko: 오차즈케 }
+    names: { en: chazuke, ja: お茶漬け | 茶漬け | 茶漬 | お茶漬 | おちゃづけ | ちゃづけ, ko: 오차즈케, zh: 茶泡饭 }
   zosui:
     course: main
     method: boiled
@@ -776,7 +776,7 @@ dishes:
     defining: short-grain rice 150, udon broth 260
     usual: egg 50, scallion 5
     occasional: chicken, crab
-    names: { ja: 雑炊 | ぞうすい | おじや }
+    names: { ja: 雑炊 | ぞうすい | おじや, ko: 조스이 }
   takikomi gohan:
     course: main
     method: steamed
@@ -825,7 +825,7 @@ dishes:
     defining: short-grain rice 260, tempura batter 55
     usual: shrimp 55, eggplant 25, pumpkin 25, vegetable oil 24, japanese simmering sauce 40
     occasional: white fish, squid
-    names: { en: tempura don | ten don, ja: 天丼 | 天重, ko: 텐동 }
+    names: { en: tempura don | ten don, ja: 天丼 | 天重, ko: 텐동, zh: 天丼 }
   unadon:
     course: main
     method: grilled
@@ -912,7 +912,7 @@ dishes:
     english: ketchup spaghetti
     defining: spaghetti 260, ketchup 60
     usual: frankfurter 40, onion 40, bell pepper 22, butter 10, vegetable oil 8, parmesan 4
-    names: { ja: ナポリタン, ko: 나폴리탄 }
+    names: { ja: ナポリタン, ko: 나폴리탄, zh: 拿坡里意面 }
   mentaiko pasta:
     course: main
     english: cod roe spaghetti
@@ -928,7 +928,7 @@ dishes:
     defining: bread 80, pork loin 90, panko coating 32
     usual: vegetable oil 15, tonkatsu sauce 20, butter 5, mustard 2
     occasional: mayonnaise
-    names: { ja: カツサンド | かつサンド }
+    names: { ja: カツサンド | かつサンド, ko: 카츠산도 }
   onsen tamago:
     course: side
     method: boiled
@@ -1035,7 +1035,7 @@ dishes:
     english: cod milt with ponzu
     defining: cod 70
     usual: ponzu 18, scallion 3
-    names: { ja: 白子 | 白子ポン酢 }
+    names: { ja: 白子 | 白子ポン酢, ko: 시라코 }
   tamagotoji:
     course: main
     method: stewed
@@ -1193,7 +1193,7 @@ dishes:
     method: pan-fried
     defining: egg 110, octopus 40
     usual: wheat starch 20, wheat flour 15, dashi 220
-    names: { ja: 明石焼 }
+    names: { ja: 明石焼, zh: 明石烧 }
 
   tenmusu:
     english: rice balls with shrimp tempura
@@ -1683,3 +1683,10 @@ dishes:
     usual: red bean paste 22, kinako 3, cinnamon 0.5
     occasional: sesame
     names: { ja: 八ツ橋 | 八つ橋 | 生八ツ橋 }
+
+  scallop shell gratin:
+    course: starter
+    main: scallop
+    defining: bechamel 90
+    usual: scallop 50, cheese 14, breadcrumbs 4
+    names: { ja: コキール | コキーユ }

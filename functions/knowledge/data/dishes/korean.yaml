@@ -11,7 +11,7 @@ dishes:
     defining: vegetable oil 7
     usual: pork 80, onion 35, carrot 15, soy sauce 10, garlic 3, sugar 4, sesame oil 2, sesame 1
     occasional: gochujang, oyster sauce
-    names: { ko: 볶음, en: bokum | bokkum | bokeum }
+    names: { ko: 볶음, en: bokum | bokkum | bokeum, ja: ポックム }
   muchim:
     course: side
     generic: true
@@ -19,7 +19,7 @@ dishes:
     english: seasoned dish
     usual: cucumber 75, namul seasoning 9, gochugaru 1.5, vinegar 3, sugar 2
     occasional: gochujang
-    names: { ko: 무침 | 초무침 | 버무리 | 버무림 | 재래기 | 겉저리 | 무침회 | 회무침 }
+    names: { ko: 무침 | 초무침 | 버무리 | 버무림 | 재래기 | 겉저리 | 무침회 | 회무침, ja: ムチム }
   namul:
     course: side
     method: boiled
@@ -38,7 +38,7 @@ dishes:
     defining: korean braising sauce 32
     usual: potato 100, onion 15
     occasional: gochujang, dried anchovy
-    names: { ko: 조림 }
+    names: { ko: 조림, ja: チョリム }
   guk:
     course: soup
     method: boiled
@@ -73,7 +73,7 @@ dishes:
     english: Korean hot pot
     usual: anchovy kelp stock 380, beef 120, napa cabbage 80, mushroom 70, tofu 70, glass noodles 45, gochugaru 5, soy sauce 14, garlic 6
     occasional: sesame oil, egg, udon noodles, dried shrimp
-    names: { ko: 전골 }
+    names: { ko: 전골, ja: チョンゴル }
   jeon:
     course: starter
     method: pan-fried
@@ -120,7 +120,7 @@ dishes:
     defining: wheat flour 28, vegetable oil 18
     usual: sweet potato 90, water 30, egg 8, korean soy dip 10
     occasional: squid, shrimp
-    names: { ko: 튀김 | 모듬튀김 }
+    names: { ko: 튀김 | 모듬튀김 | 못난이튀김 | 못난이만두 }
   gangjeong:
     course: starter
     method: deep-fried
@@ -130,7 +130,7 @@ dishes:
     defining: vegetable oil 15
     usual: chicken 120, starch batter 38, yangnyeom sauce 42
     occasional: almond, milk, peanut
-    names: { en: dakgangjeong, ko: 강정 | 닭강정 }
+    names: { en: dakgangjeong, ko: 강정 | 닭강정, ja: カンジョン }
   deopbap:
     course: main
     generic: true
@@ -139,7 +139,7 @@ dishes:
     defining: short-grain rice 240
     usual: pork 90, onion 45, cabbage 35, soy sauce 14, sugar 6, sesame oil 4, vegetable oil 8
     occasional: egg, gochujang, oyster sauce
-    names: { en: dupbap, ko: 덮밥 | 컵밥 }
+    names: { en: dupbap, ko: 덮밥 | 컵밥, ja: トッパプ }
   gukbap:
     course: main
     method: boiled
@@ -201,7 +201,7 @@ dishes:
     english: radish kimchi
     defining: daikon 50
     usual: napa cabbage 0
-    names: { ja: カクテキ | カクトゥギ, ko: 깍두기 | 석박지 | 섞박지 | 총각김치 | 알타리김치 | 깍뚜기 | 무김치 | 섞박김치 | 비늘김치 | 깎두기 }
+    names: { ja: カクテキ | カクトゥギ, ko: 깍두기 | 석박지 | 섞박지 | 총각김치 | 알타리김치 | 깍뚜기 | 무김치 | 섞박김치 | 비늘김치 | 깎두기, zh: 辣萝卜块 }
   yeolmu kimchi:
     like: kimchi
     english: young radish kimchi
@@ -220,14 +220,14 @@ dishes:
     english: fresh kimchi
     usual: sesame oil 1.5, sesame 0.6, napa cabbage 50
     occasional: soy sauce
-    names: { ko: 겉절이 }
+    names: { ko: 겉절이, ja: コッチョリ }
   dongchimi:
     course: side
     english: water kimchi
     defining: daikon 45, water 100
     usual: salt 1.5, asian pear 8, garlic 1
     occasional: salted shrimp, fish sauce, wheat flour
-    names: { ko: 동치미 | 물김치 | 나박김치 | 나박물김치 | 돌나물물김치 }
+    names: { ko: 동치미 | 물김치 | 나박김치 | 나박물김치 | 돌나물물김치, ja: トンチミ | 水キムチ }
   baek kimchi:
     course: side
     english: white kimchi
@@ -279,7 +279,7 @@ dishes:
     defining: short-grain rice 160
     usual: nori 4, sesame oil 5, sesame 2, pickled radish 12
     occasional: mayonnaise, canned tuna, tobiko
-    names: { ko: 주먹밥 }
+    names: { ko: 주먹밥, ja: チュモッパ }
   japgokbap:
     course: side
     method: steamed
@@ -309,7 +309,7 @@ dishes:
     method: boiled
     english: scorched rice in water
     defining: short-grain rice 110, water 220
-    names: { ko: 누룽지 | 숭늉 }
+    names: { ko: 누룽지 | 숭늉, ja: ヌルンジ }
   bulgogi:
     course: main
     method: grilled
@@ -334,7 +334,7 @@ dishes:
     english: Korean grilled pork ribs
     defining: pork ribs 210
     usual: short rib 0
-    names: { ko: 돼지갈비 | 돼지양념갈비 }
+    names: { ko: 돼지갈비 | 돼지양념갈비, ja: テジカルビ | デジカルビ }
   korean barbecue:
     course: main
     method: grilled
@@ -358,7 +358,7 @@ dishes:
     defining: pork shoulder 170, spicy korean marinade 55
     usual: onion 55, cabbage 35, vegetable oil 8
     occasional: oyster sauce
-    names: { en: jeyuk | spicy pork bulgogi | dwaeji bulgogi, ko: 제육볶음 | 제육 | 두루치기 | 주물럭 | 고추장불고기 | 불백 | 콩불 | 돈육불고기 | 제육불고기 | 오리주물럭 | 고불 | 뚝돼지불고기 }
+    names: { en: jeyuk | spicy pork bulgogi | dwaeji bulgogi, ko: 제육볶음 | 제육 | 두루치기 | 주물럭 | 고추장불고기 | 불백 | 콩불 | 돈육불고기 | 제육불고기 | 오리주물럭 | 고불 | 뚝돼지불고기, ja: チェユクポックム }
   dakgalbi:
     course: main
     method: stir-fried
@@ -366,7 +366,7 @@ dishes:
     defining: chicken thigh 190, spicy korean marinade 60
     usual: cabbage 90, sweet potato 45, rice cake 45, vegetable oil 10
     occasional: cheese, oyster sauce
-    names: { en: dak galbi, ja: タッカルビ | ダッカルビ, ko: 닭갈비, th: ทัคคาลบี้ | ทัคคาลบี | ทักคาลบี้ | ดักคาลบี้ }
+    names: { en: dak galbi, ja: タッカルビ | ダッカルビ, ko: 닭갈비, th: ทัคคาลบี้ | ทัคคาลบี | ทักคาลบี้ | ดักคาลบี้, zh: 春川炒鸡 }
   buldak:
     course: main
     method: grilled
@@ -374,13 +374,13 @@ dishes:
     defining: chicken 200, spicy korean marinade 60
     usual: gochugaru 5, vegetable oil 8
     occasional: mozzarella
-    names: { ko: 불닭 }
+    names: { ko: 불닭, ja: プルダック }
   dakbal:
     course: starter
     method: grilled
     english: spicy chicken feet
     defining: chicken feet 150, spicy korean marinade 45
-    names: { ko: 닭발볶음 | 무뼈닭발 | 국물닭발 | 불닭발 }
+    names: { ko: 닭발볶음 | 무뼈닭발 | 국물닭발 | 불닭발, ja: タッパル }
   ojingeo bokkeum:
     course: main
     method: stir-fried
@@ -395,7 +395,7 @@ dishes:
     english: spicy stir-fried octopus
     defining: octopus 170
     usual: squid 0
-    names: { ko: 낙지볶음 | 주꾸미볶음 | 쭈꾸미볶음 | 낙곱새 | 낙삼 | 낙삼새 | 쭈차 | 쭈곱 | 쭈새 | 쭈꼬 | 낙곱 | 낙새 | 오낙 | 호낙 | 낙차 }
+    names: { ko: 낙지볶음 | 주꾸미볶음 | 쭈꾸미볶음 | 낙곱새 | 낙삼 | 낙삼새 | 쭈차 | 쭈곱 | 쭈새 | 쭈꼬 | 낙곱 | 낙새 | 오낙 | 호낙 | 낙차, ja: ナッチポックム | ナッコプセ | チュクミ }
   osam bulgogi:
     like: ojingeo bokkeum
     english: spicy squid and pork belly
@@ -425,7 +425,7 @@ dishes:
     defining: bulgogi marinade 70
     usual: short rib 210, daikon 55, carrot 35, shiitake 14, jujube 6
     occasional: chestnut, pine nut, ginkgo nut
-    names: { en: galbi jjim | kalbi jjim, ko: 갈비찜 | 사태찜 | 등갈비찜 | 뼈찜 | 돈갈비찜 }
+    names: { en: galbi jjim | kalbi jjim, ko: 갈비찜 | 사태찜 | 등갈비찜 | 뼈찜 | 돈갈비찜, ja: カルビチム }
   jjimdak:
     course: main
     method: stewed
@@ -441,7 +441,7 @@ dishes:
     defining: chicken 220, spicy korean marinade 60
     usual: potato 100, carrot 30, onion 45, water 120
     occasional: oyster sauce
-    names: { en: dakdoritang, ko: 닭볶음탕 | 닭도리탕 | 곱도리탕 | 닭매운탕 | 닭매운찜 | 쪼림닭 | 조림닭 }
+    names: { en: dakdoritang, ko: 닭볶음탕 | 닭도리탕 | 곱도리탕 | 닭매운탕 | 닭매운찜 | 쪼림닭 | 조림닭, ja: タットリタン }
   agujjim:
     course: main
     method: stewed
@@ -450,7 +450,7 @@ dishes:
     defining: monkfish 220, soybean sprouts 150
     usual: gochugaru 11, soy sauce 16, garlic 10, potato starch 9, sesame oil 5, anchovy kelp stock 70
     occasional: shrimp, mussel
-    names: { ko: 아구찜 | 아귀찜 }
+    names: { ko: 아구찜 | 아귀찜, ja: アグチム }
   haemul jjim:
     like: agujjim
     main: squid
@@ -474,7 +474,7 @@ dishes:
     defining: pork belly 170
     usual: napa cabbage 60, kimchi 60, ssamjang 16, salted shrimp 6
     occasional: oyster
-    names: { en: bo ssam, ja: ポッサム | ポサム, ko: 보쌈 | 수육 | 돔베고기 }
+    names: { en: bo ssam, ja: ポッサム | ポサム, ko: 보쌈 | 수육 | 돔베고기, zh: 韩式菜包肉 }
   jokbal:
     course: main
     method: stewed
@@ -489,7 +489,7 @@ dishes:
     defining: blood 40, sweet potato noodles 100, intestine 25
     usual: sticky rice 20, salt 2, pork liver 20, soy sauce 3
     occasional: sesame oil, wheat flour
-    names: { en: korean blood sausage, ko: 순대 | 찰순대 }
+    names: { en: korean blood sausage, ko: 순대 | 찰순대, ja: スンデ, zh: 韩式米肠 }
   yukhoe:
     course: starter
     method: raw
@@ -514,7 +514,7 @@ dishes:
     defining: white fish 110, chogochujang 60
     usual: water 220, cucumber 45, asian pear 30, cabbage 35, squid 28
     occasional: somen noodles, abalone
-    names: { ko: 물회 }
+    names: { ko: 물회, ja: ムルフェ }
   ganjang gejang:
     course: main
     method: raw
@@ -522,14 +522,14 @@ dishes:
     english: raw crab in soy sauce
     defining: crab 150, soy sauce 40
     usual: garlic 5, sugar 6, chili 4, sesame 1
-    names: { en: gejang, ja: ケジャン, ko: 간장게장 | 게장 | 꽃게장 }
+    names: { en: gejang, ja: ケジャン, ko: 간장게장 | 게장 | 꽃게장, zh: 酱油蟹 | 韩式酱蟹 }
   yangnyeom gejang:
     course: main
     method: raw
     english: spicy raw crab
     defining: crab 140, spicy korean marinade 48
     occasional: fish sauce
-    names: { ko: 양념게장 }
+    names: { ko: 양념게장, ja: ヤンニョムケジャン }
   japchae:
     course: starter
     method: stir-fried
@@ -538,7 +538,7 @@ dishes:
     defining: sweet potato noodles 160
     usual: soy sauce 16, sesame oil 8, beef 30, spinach 25, carrot 20, onion 25, shiitake 15, sugar 7, sesame 1.5, vegetable oil 5
     occasional: egg, pork, oyster sauce
-    names: { en: chapchae | jap chae | chap chae | jabchae, ru: чапче, ja: チャプチェ, ko: 잡채 | 월과채, vi: miến trộn hàn quốc, th: จับแช, he: ג'אפצ'ה }
+    names: { en: chapchae | jap chae | chap chae | jabchae, ru: чапче, ja: チャプチェ, ko: 잡채 | 월과채, vi: miến trộn hàn quốc, th: จับแช, he: ג'אפצ'ה, zh: 韩式杂菜 | 韩式炒粉丝 }
   tteokbokki:
     course: snack
     method: stewed
@@ -552,7 +552,7 @@ dishes:
     english: spicy rice cakes with ramen
     defining: instant noodles 130
     usual: rice cake 100, egg 50
-    names: { en: rapokki | rappoki, ko: 라볶이 | 쫄볶이 | 우볶이, id: rapokki | rabboki | raboki | rappoki, ja: ラボキ | ラッポッキ, th: ราบกกี | ราป๊อกกี }
+    names: { en: rapokki | rappoki, ko: 라볶이 | 쫄볶이 | 우볶이, id: rapokki | rabboki | raboki | rappoki, ja: ラボキ | ラッポッキ, th: ราบกกี | ราป๊อกกี, zh: 拉面年糕 }
   rose tteokbokki:
     like: tteokbokki
     english: rice cakes in spicy cream sauce
@@ -574,7 +574,7 @@ dishes:
     defining: rice cake 60, korean sausage 60
     usual: yangnyeom sauce 18, vegetable oil 4
     occasional: mustard
-    names: { ko: 소떡소떡 | 소떡 | 떡꼬치 }
+    names: { ko: 소떡소떡 | 소떡 | 떡꼬치, ja: ソトック }
   korean fried chicken:
     course: main
     method: deep-fried
@@ -587,7 +587,7 @@ dishes:
     english: Korean sweet and spicy fried chicken
     defining: yangnyeom sauce 80
     usual: peanut 4
-    names: { ja: ヤンニョムチキン, ko: 양념치킨 | 양념통닭 | 반반치킨 | 양념순살 | 순살양념 | 양념반 | 양념윙 | 양념콤보, vi: gà sốt cay | gà sốt hàn quốc | gà sốt cay hàn quốc | gà xốt cay | gà xốt hàn quốc | gà xốt cay hàn quốc }
+    names: { ja: ヤンニョムチキン, ko: 양념치킨 | 양념통닭 | 반반치킨 | 양념순살 | 순살양념 | 양념반 | 양념윙 | 양념콤보, vi: gà sốt cay | gà sốt hàn quốc | gà sốt cay hàn quốc | gà xốt cay | gà xốt hàn quốc | gà xốt cay hàn quốc, zh: 洋酿炸鸡 }
   soy garlic fried chicken:
     like: korean fried chicken
     defining: korean braising sauce 50, garlic 10
@@ -613,7 +613,7 @@ dishes:
     defining: sweet potato noodles 65, nori 3, wheat flour 20
     usual: vegetable oil 14, soy sauce 5, sesame oil 1, carrot 8
     occasional: egg, soybean oil, milk powder
-    names: { ko: 김말이 | 김말이튀김, en: kimmari | kim mari }
+    names: { ko: 김말이 | 김말이튀김, en: kimmari | kim mari, ja: キンマリ }
   mandu:
     course: starter
     method: steamed
@@ -632,7 +632,7 @@ dishes:
     defining: jeon batter 150, scallion 80
     usual: vegetable oil 26, korean soy dip 18
     occasional: squid, shrimp
-    names: { en: pa jun | pajun, ko: 파전 | 부추전 }
+    names: { en: pa jun | pajun, ko: 파전 | 부추전, ja: パジョン, zh: 韩式葱饼 }
   haemul pajeon:
     like: pajeon
     english: Korean seafood and scallion pancake
@@ -663,7 +663,7 @@ dishes:
     defining: mung bean 140
     usual: ground pork 35, kimchi 35, bean sprouts 35, vegetable oil 24, korean soy dip 14
     occasional: wheat flour
-    names: { ko: 빈대떡 | 녹두전 }
+    names: { ko: 빈대떡 | 녹두전, ja: ピンデトッ }
   donggeurangttaeng:
     course: starter
     method: pan-fried
@@ -696,7 +696,7 @@ dishes:
     defining: egg 140
     usual: carrot 12, scallion 9, vegetable oil 8, salt 1.2
     occasional: ketchup, milk
-    names: { ko: 계란말이 | 달걀말이 }
+    names: { ko: 계란말이 | 달걀말이, ja: ケランマリ }
   dubu kimchi:
     course: starter
     method: stir-fried
@@ -858,7 +858,7 @@ dishes:
     defining: pollock 45
     usual: water 300, egg 25, daikon 35, tofu 28, sesame oil 3, soy sauce 6
     occasional: salted shrimp
-    names: { ko: 북엇국 | 북어국 | 황태국 | 황태해장국 }
+    names: { ko: 북엇국 | 북어국 | 황태국 | 황태해장국, ja: プゴク }
   eomuk tang:
     course: soup
     method: boiled
@@ -874,7 +874,7 @@ dishes:
     defining: rice cake 180
     usual: ox bone broth 380, beef 30, egg 30, soy sauce 6, nori 1, sesame oil 1
     occasional: anchovy kelp stock
-    names: { ko: 떡국 }
+    names: { ko: 떡국, ja: トックスープ | トックク }
   mandu guk:
     course: main
     method: boiled
@@ -898,7 +898,7 @@ dishes:
     defining: chicken 130
     usual: chicken stock 420, scallion 16, garlic 5
     occasional: glass noodles, soy sauce
-    names: { ko: 닭곰탕 | 닭한마리 }
+    names: { ko: 닭곰탕 | 닭한마리, ja: タッカンマリ }
   galbitang:
     course: main
     method: boiled
@@ -913,7 +913,7 @@ dishes:
     defining: ox bone broth 480
     usual: brisket 70, somen noodles 40, scallion 14
     occasional: soy sauce
-    names: { en: sullungtang | gomtang, ja: ソルロンタン | コムタン, ko: 설렁탕 | 곰탕 | 도가니탕 | 꼬리곰탕 | 사골국 | 곰국 | 우족탕 | 소머리국밥 | 설농탕 }
+    names: { en: sullungtang | gomtang, ja: ソルロンタン | コムタン, ko: 설렁탕 | 곰탕 | 도가니탕 | 꼬리곰탕 | 사골국 | 곰국 | 우족탕 | 소머리국밥 | 설농탕, zh: 雪浓汤 }
   yukgaejang:
     course: main
     method: boiled
@@ -937,7 +937,7 @@ dishes:
     defining: pork neck 170
     usual: potato 100, napa cabbage 80, pork bone broth 380, doenjang 14, gochugaru 6, soy sauce 6, perilla seed 6
     occasional: fish sauce
-    names: { en: pork bone soup, ja: カムジャタン, ko: 감자탕 | 뼈해장국 | 뼈다귀해장국 }
+    names: { en: pork bone soup, ja: カムジャタン, ko: 감자탕 | 뼈해장국 | 뼈다귀해장국, zh: 脊骨土豆汤 }
   haejangguk:
     course: main
     method: boiled
@@ -945,7 +945,7 @@ dishes:
     english: Korean hangover soup
     usual: ox bone broth 420, beef 55, napa cabbage 70, bean sprouts 45, doenjang 12, gochugaru 4, blood 45
     occasional: tripe, egg
-    names: { ko: 해장국 | 선지해장국 | 선짓국 | 내장탕 | 양평해장국 | 선지국 | 소내장탕 }
+    names: { ko: 해장국 | 선지해장국 | 선짓국 | 내장탕 | 양평해장국 | 선지국 | 소내장탕, ja: ヘジャンク }
   sundae guk:
     course: main
     method: boiled
@@ -960,7 +960,7 @@ dishes:
     defining: pork 110, pork bone broth 420, short-grain rice 200
     usual: garlic chives 16, salted shrimp 6, gochugaru 2
     occasional: somen noodles, doenjang
-    names: { ko: 돼지국밥 | 수육국밥 | 섞어국밥 | 내장국밥 }
+    names: { ko: 돼지국밥 | 수육국밥 | 섞어국밥 | 내장국밥, ja: テジクッパ }
   maeuntang:
     course: main
     method: boiled
@@ -969,7 +969,7 @@ dishes:
     defining: white fish 180, gochugaru 7
     usual: anchovy kelp stock 380, daikon 60, tofu 45, chrysanthemum greens 20, gochujang 12, garlic 6, soy sauce 6
     occasional: clam, shrimp
-    names: { ko: 매운탕 | 동태찌개 | 동태탕 | 생태탕 | 대구탕 | 모리국수 }
+    names: { ko: 매운탕 | 동태찌개 | 동태탕 | 생태탕 | 대구탕 | 모리국수, ja: メウンタン }
   altang:
     like: maeuntang
     main: cod roe
@@ -983,7 +983,7 @@ dishes:
     english: spicy seafood stew
     defining: crab 60, shrimp 45, clam 45
     usual: white fish 0, squid 50, mussel 35
-    names: { ko: 해물탕 | 꽃게탕 | 해물뚝배기 | 게국지 }
+    names: { ko: 해물탕 | 꽃게탕 | 해물뚝배기 | 게국지, ja: ヘムルタン }
   chueotang:
     course: main
     method: boiled
@@ -1012,7 +1012,7 @@ dishes:
     english: spicy mixed noodles
     defining: somen noodles 250, chogochujang 52
     usual: cucumber 35, kimchi 35, egg 25, sesame oil 6, soy sauce 5
-    names: { ko: 비빔국수 | 비빔면 | 쫄면 | 불닭볶음면 | 골뱅이비빔면 | 비빔우동 | 칼비빔면 | 쫄우동 }
+    names: { ko: 비빔국수 | 비빔면 | 쫄면 | 불닭볶음면 | 골뱅이비빔면 | 비빔우동 | 칼비빔면 | 쫄우동, ja: ビビンククス }
   janchi guksu:
     course: main
     method: boiled
@@ -1038,7 +1038,7 @@ dishes:
     defining: wheat flour 95
     usual: anchovy kelp stock 440, potato 50, zucchini 35, soy sauce 9
     occasional: clam, egg
-    names: { ko: 수제비 | 수제비국 }
+    names: { ko: 수제비 | 수제비국, ja: スジェビ }
   kongguksu:
     course: main
     method: boiled
@@ -1046,7 +1046,7 @@ dishes:
     defining: somen noodles 230, soy milk 330
     usual: soy 45, cucumber 28, sesame 4, salt 2
     occasional: peanut, pine nut, egg
-    names: { ko: 콩국수 }
+    names: { ko: 콩국수, ja: コングクス }
   ramyeon:
     course: main
     method: boiled
@@ -1055,7 +1055,7 @@ dishes:
     defining: instant noodles 260
     usual: water 330, egg 40, scallion 8, gochugaru 2, soy sauce 8, salt 2, beef stock 40, milk powder 1
     occasional: dried anchovy, clam, sesame oil
-    names: { en: ramyun, ru: рамён, ko: 라면 | 신라면 | 진라면 | 너구리라면 | 안성탕면 | 사발면 | 용기라면, vi: mì cay | mỳ cay | mì cay hàn quốc | mì kim chi | mỳ kim chi, th: รามยอน }
+    names: { en: ramyun, ru: рамён, ko: 라면 | 신라면 | 진라면 | 너구리라면 | 안성탕면 | 사발면 | 용기라면, vi: mì cay | mỳ cay | mì cay hàn quốc | mì kim chi | mỳ kim chi, th: รามยอน, ja: ラミョン }
   jajangmyeon:
     course: main
     method: stir-fried
@@ -1077,7 +1077,7 @@ dishes:
     english: spicy seafood noodle soup
     defining: wheat noodles 260, squid 45, gochugaru 7
     usual: mussel 35, shrimp 22, pork 25, cabbage 55, onion 50, chicken stock 400, vegetable oil 15, soy sauce 10, oyster sauce 7
-    names: { en: jjambbong | champong, ko: 짬뽕 | 삼선짬뽕 | 뽕 | 백짬뽕 | 짬뽕밥 | 볶음짬뽕 | 나가사키탕 | 나가사끼탕 | 초마면 | 사천탕면 }
+    names: { en: jjambbong | champong, ko: 짬뽕 | 삼선짬뽕 | 뽕 | 백짬뽕 | 짬뽕밥 | 볶음짬뽕 | 나가사키탕 | 나가사끼탕 | 초마면 | 사천탕면, zh: 炒码面 }
   tangsuyuk:
     course: main
     method: deep-fried
@@ -1133,7 +1133,7 @@ dishes:
     english: rice cake in soybean flour
     defining: sticky rice 85, kinako 12
     usual: sugar 7
-    names: { ko: 인절미, th: อินจอลมี }
+    names: { ko: 인절미, th: อินจอลมี, ja: インジョルミ }
   songpyeon:
     course: dessert
     method: steamed
@@ -1159,7 +1159,7 @@ dishes:
     defining: wheat flour 30
     usual: corn syrup 16, honey 5, vegetable oil 9, sesame oil 3, soybean oil 3
     occasional: pine nut, soju
-    names: { ko: 약과 | 매작과 | 오란다 | 타래과 | 주악 | 개성주악 | 우메기 }
+    names: { ko: 약과 | 매작과 | 오란다 | 타래과 | 주악 | 개성주악 | 우메기, ja: ヤックァ }
   yaksik:
     course: dessert
     method: steamed
@@ -1173,21 +1173,21 @@ dishes:
     english: Korean twisted doughnut
     defining: wheat flour 42
     usual: milk 20, egg 7, butter 4, sugar 11, vegetable oil 10, soybean oil 3
-    names: { ko: 꽈배기 }
+    names: { ko: 꽈배기, ja: クァベギ }
   gyeran ppang:
     course: snack
     method: baked
     english: Korean egg bread
     defining: egg 55, wheat flour 28
     usual: milk 26, sugar 9, butter 6
-    names: { ko: 계란빵 | 달걀빵 }
+    names: { ko: 계란빵 | 달걀빵, ja: ケランパン }
   sikhye:
     course: drink
     english: sweet rice punch
     defining: water 210, malt 6
     usual: short-grain rice 16, sugar 20
     occasional: pine nut
-    names: { ko: 식혜 }
+    names: { ko: 식혜, ja: シッケ }
   sujeonggwa:
     course: drink
     english: cinnamon punch
@@ -1212,7 +1212,7 @@ dishes:
     defining: barley 30, kinako 10
     usual: milk 230, rice flour 10, honey 14
     occasional: black sesame
-    names: { ko: 미숫가루 | 곡물라떼 }
+    names: { ko: 미숫가루 | 곡물라떼, ja: ミスカル }
   eomuk bar:
     course: snack
     method: deep-fried
@@ -1267,7 +1267,7 @@ dishes:
     main: shrimp
     defining: shrimp 110
     usual: salmon 0
-    names: { ko: 새우장 | 대하장 }
+    names: { ko: 새우장 | 대하장, ja: カンジャンセウ }
   sannakji:
     course: starter
     method: raw
@@ -1275,7 +1275,7 @@ dishes:
     defining: octopus 130
     usual: sesame oil 7, sesame 2, salt 1
     occasional: chogochujang
-    names: { ko: 산낙지 | 낙지탕탕이 | 탕탕이 }
+    names: { ko: 산낙지 | 낙지탕탕이 | 탕탕이, ja: サンナクチ }
   bugak:
     course: snack
     method: deep-fried
@@ -1292,7 +1292,7 @@ dishes:
     defining: buckwheat flour 35, kimchi 65
     usual: wheat flour 14, tofu 28, water 50, vegetable oil 11, sesame oil 2
     occasional: pork, soybean oil, milk powder
-    names: { ko: 메밀전병 | 모밀전병 }
+    names: { ko: 메밀전병 | 모밀전병 | 총떡 | 메밀총떡 }
   ongsimi:
     course: main
     method: boiled
@@ -1329,7 +1329,7 @@ dishes:
     defining: glutinous rice flour 42, mozzarella 42
     usual: wheat flour 14, milk 28, sugar 9, vegetable oil 12, soybean oil 3
     occasional: egg
-    names: { ko: 치즈볼 | 콘치즈볼 }
+    names: { ko: 치즈볼 | 콘치즈볼, ja: チーズボール }
   sausage and vegetable stir-fry:
     course: side
     method: stir-fried
@@ -1559,7 +1559,7 @@ dishes:
     english: fried shrimp toast
     defining: shrimp 80, bread 55, soybean oil 24
     usual: egg white 10, sweet chili sauce 20
-    names: { ko: 멘보샤 }
+    names: { ko: 멘보샤, ja: メンボシャ }
   gochu japchae:
     course: main
     method: stir-fried

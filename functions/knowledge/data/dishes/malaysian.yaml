@@ -217,7 +217,7 @@ dishes:
     english: sour and spicy fish stew
     defining: tamarind 14, rempah 45
     usual: mackerel 160, okra 40, tomato 35, water 160, salt 1.6
-    names: { en: assam pedas, id: asam padeh, ms: asam pedas, zh: 亚参鱼 }
+    names: { en: assam pedas, id: asam padeh | sampadeh, ms: asam pedas, zh: 亚参鱼 }
   masak merah:
     course: main
     method: stewed
@@ -257,7 +257,7 @@ dishes:
     defining: turmeric 2, vegetable oil 22
     usual: chicken 160, long bean 45, onion 40, carrot 25, salt 2
     occasional: oyster sauce, sweet soy sauce
-    names: { ms: goreng kunyit | masak kunyit | ayam kunyit | daging kunyit }
+    names: { ms: goreng kunyit | masak kunyit | ayam kunyit | daging kunyit | sotong kunyit }
   paprik:
     course: main
     method: stir-fried
@@ -266,7 +266,7 @@ dishes:
     english: spicy Thai-Malay stir-fry
     defining: chili 9
     usual: chicken 140, long bean 35, carrot 25, cauliflower 35, thai stir-fry sauce 28, thai chili jam 10, vegetable oil 17
-    names: { ms: paprik | padprik | masak pedas | pad prik | padprek | papprik | pattprik | pat prik | paprika masak | paprek | masak thai | masak ala thai | phad phet | pad ped | pad pet }
+    names: { ms: paprik | padprik | masak pedas | pad prik | padprek | papprik | pattprik | pat prik | paprika masak | paprek | masak thai | masak ala thai | phad phet | pad ped | pad pet | phat phet | padped }
   ayam percik:
     course: main
     method: grilled
@@ -324,7 +324,7 @@ dishes:
     defining: pork ribs 170
     usual: water 400, garlic 18, soy sauce 14, white pepper 2, fried tofu 20, shiitake 14
     occasional: oyster sauce, youtiao
-    names: { ms: bak kut teh, zh: 肉骨茶, ja: バクテー, th: บักกุ๊ดเต๋ | บะกุ๊ดเต๋ | บักกุเต๋ | บะกุเต๋ }
+    names: { ms: bak kut teh, zh: 肉骨茶, ja: バクテー, th: บักกุ๊ดเต๋ | บะกุ๊ดเต๋ | บักกุเต๋ | บะกุเต๋, ko: 바쿠테 }
   yong tau foo:
     course: main
     method: boiled
@@ -416,7 +416,7 @@ dishes:
     english: Malay steamed sweets
     usual: coconut milk 45, rice flour 22, tapioca starch 14, sugar 22, pandan 1
     occasional: egg, wheat flour, peanut
-    names: { en: kueh, id: kue lapis | jajan pasar | kue basah | talam | wajik | dodol | jenang | kue mangkok | apem | wingko | wingko babat | bandros | kue keranjang | lepet | kue rangi | kue bugis | kue ku | clorot | madumongso, ms: kuih | kuih lapis | kuih talam | kuih muih | koci | kuih koci | tepung pelita | lepat | lepat pisang | kuih kosui | kaswi | kuih sagu | wajik | dodol | pulut inti | lompat tikam | abuk abuk | talam | tepung bungkus | kuih kaswi | lopes | jelurut | kuih jelurut | kole kacang | tepung gomak | lepat liat }
+    names: { en: kueh, id: kue lapis | jajan pasar | kue basah | talam | wajik | dodol | jenang | kue mangkok | apem | wingko | wingko babat | bandros | kue keranjang | lepet | kue rangi | kue bugis | kue ku | clorot | madumongso | gemblong | kue lupis | kue talam | es gabus, ms: kuih | kuih lapis | kuih talam | kuih muih | koci | kuih koci | tepung pelita | lepat | lepat pisang | kuih kosui | kaswi | kuih sagu | wajik | dodol | pulut inti | lompat tikam | abuk abuk | talam | tepung bungkus | kuih kaswi | lopes | jelurut | kuih jelurut | kole kacang | tepung gomak | lepat liat | dangai }
   apam balik:
     course: dessert
     method: pan-fried
@@ -999,3 +999,17 @@ dishes:
     english: chicken in honey, soy and tomato
     usual: honey 14, sweet soy sauce 10
     names: { ms: masak madu | ayam madu }
+
+  roti canai manis:
+    like: roti canai
+    english: flaky flatbread with a sweet filling
+    usual: condensed milk 20, sugar 5
+    names: { ms: roti susu | roti milo | roti pisang }
+
+  ayam bawang:
+    course: main
+    english: fried chicken with onions
+    defining: chicken 190, onion 50
+    usual: vegetable oil 20, curry powder 4, rice flour 10
+    occasional: egg, wheat flour, soy sauce
+    names: { ms: ayam goreng bawang }

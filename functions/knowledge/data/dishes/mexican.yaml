@@ -19,7 +19,7 @@ dishes:
     english: spit-roasted pork tacos
     defining: pork shoulder 130
     usual: beef 0, adobo marinade 22, pineapple 28, salt 1
-    names: { en: al pastor, es: al pastor | pastor | trompo | taco de trompo }
+    names: { en: al pastor, es: al pastor | pastor | trompo | taco de trompo, ko: 알파스토르 | 파스토르, ja: アルパストール }
 
   fish tacos:
     course: main
@@ -46,6 +46,7 @@ dishes:
     english: chilli-braised meat stew
     usual: beef chuck 190, beef stock 200, adobo marinade 32, onion 24, corn tortilla 75
     occasional: goat, sesame
+    names: { ko: 비리아, ja: ビリア }
 
   quesabirria:
     course: main
@@ -63,6 +64,7 @@ dishes:
     defining: pork shoulder 180
     usual: lard 12, orange juice 12, onion 20, salt 1.5
     occasional: milk, corn tortilla
+    names: { ko: 까르니따스 | 카르니타스, ja: カルニタス }
 
   carne asada:
     course: main
@@ -71,7 +73,7 @@ dishes:
     defining: skirt steak 200
     usual: lime juice 10, vegetable oil 9, garlic 3, scallion 25, salt 1.5
     occasional: soy sauce, flour tortilla
-    names: { es: tampiqueña, en: asada steak }
+    names: { es: tampiqueña, en: asada steak, ko: 카르네아사다, ja: カルネアサーダ }
 
   barbacoa beef:
     course: main
@@ -79,7 +81,7 @@ dishes:
     defining: beef cheek 180
     usual: adobo marinade 24, onion 20, beef stock 45
     occasional: lamb
-    names: { en: barbacoa, es: barbacoa de res | barbacoa de borrego }
+    names: { en: barbacoa, es: barbacoa de res | barbacoa de borrego, ko: 바르바코아 }
 
   cochinita pibil:
     course: main
@@ -126,7 +128,7 @@ dishes:
     defining: corn tortilla 85
     usual: chicken 120, red enchilada sauce 150, monterey jack 55, sour cream 28, onion 15, vegetable oil 14, salt 1
     occasional: flour tortilla
-    names: { es: enchilada | enchiladas rojas, ru: энчилада, ja: エンチラーダ, ko: 엔칠라다, bg: енчилада, he: אנצ'ילדה | אנצ'ילדס }
+    names: { es: enchilada | enchiladas rojas, ru: энчилада, ja: エンチラーダ, ko: 엔칠라다, bg: енчилада, he: אנצ'ילדה | אנצ'ילדס, zh: 安琪拉达 }
 
   enchiladas verdes:
     like: enchiladas
@@ -160,6 +162,7 @@ dishes:
     defining: tortilla chips 90
     usual: salsa verde 150, queso fresco 32, sour cream 32, onion 15, egg 52
     occasional: chicken
+    names: { ko: 칠라킬레스, ja: チラキレス }
 
   huevos rancheros:
     course: main
@@ -202,7 +205,7 @@ dishes:
     defining: taco shell 36
     usual: chicken 85, refried beans 75, lettuce 32, sour cream 28, queso fresco 24, salsa roja 30
     occasional: bread
-    names: { en: tostada, es: tostada de tinga | tostadas de tinga | tostada de pata | tostadas de pata | tostada de cueritos | tostada de cochinita, he: טוסטדה | טוסטדס }
+    names: { en: tostada, es: tostada de tinga | tostadas de tinga | tostada de pata | tostadas de pata | tostada de cueritos | tostada de cochinita, he: טוסטדה | טוסטדס, ko: 토스타다, ja: トスターダ }
 
   flautas:
     course: main
@@ -213,7 +216,7 @@ dishes:
     defining: corn tortilla 95
     usual: chicken 105, vegetable oil 24, lettuce 30, sour cream 30, queso fresco 22, salsa verde 35, salt 1.5
     occasional: flour tortilla
-    names: { en: taquitos | rolled tacos, es: tacos dorados | taquitos dorados }
+    names: { en: taquitos | rolled tacos, es: tacos dorados | taquitos dorados, ko: 타키토 | 타퀴토 }
 
   sopes:
     course: starter
@@ -271,7 +274,7 @@ dishes:
     defining: masa 85
     usual: lard 30, chicken stock 95, pork 70, salsa roja 40, salt 0.5
     occasional: cheese
-    names: { en: tamale, es: tamal | hallaca | nacatamal | corunda | corundas | uchepos | zacahuil, ja: タマレス }
+    names: { en: tamale, es: tamal | hallaca | nacatamal | corunda | corundas | uchepos | zacahuil, ja: タマレス, ko: 타말레 }
 
   torta mexicana:
     course: main
@@ -421,7 +424,7 @@ dishes:
     defining: corn 135
     usual: mayonnaise 20, cotija 16, chili powder 1, lime juice 5
     occasional: sour cream, butter
-    names: { en: elote | elotes | street corn | mexican corn | grilled mexican corn | corn in a cup, es: esquites | elote preparado | elote loco }
+    names: { en: elote | elotes | street corn | mexican corn | grilled mexican corn | corn in a cup, es: esquites | elote preparado | elote loco, ko: 엘로테 | 마약옥수수 }
 
   frijoles charros:
     course: side
@@ -445,7 +448,7 @@ dishes:
     english: hominy and pork soup
     defining: hominy 170
     usual: pork shoulder 120, chicken stock 280, guajillo 7, cabbage 32, radish 16, taco shell 22, salt 1.5
-    names: { en: posole }
+    names: { en: posole, ja: ポソレ }
 
   menudo rojo:
     course: main
@@ -542,7 +545,7 @@ dishes:
     defining: rice 32
     usual: water 250, milk 70, sugar 32, cinnamon 0.6
     occasional: almond, tiger nut
-    names: { es: agua de horchata, ar: سوبيا }
+    names: { es: agua de horchata, ar: سوبيا, ko: 오르차타, ja: オルチャータ }
 
   agua fresca:
     course: drink

@@ -92,7 +92,7 @@ dishes:
     main: chicken
     defining: chicken 100, satay sauce 50
     usual: satay marinade 20, cucumber 25
-    names: { en: sate | satay skewer | satai, es: satay | brocheta satay, fr: satay | saté, it: satay, de: satay | saté | saté-spieß | satéspieß | satay spieß, pt: satay, nl: saté | sateh | kipsaté, sv: satay, pl: satay, cs: satay, ru: сатай | сатэ, uk: сатай, bg: сатай, el: σατάι, tr: satay, ar: ساتاي, he: סאטה, hi: साते, th: สะเต๊ะ | สเต๊ะ, vi: satay, id: sate | satai | maranggi | sate buntel, ms: satay | sate, zh: 沙爹 | 沙嗲, ja: サテ | サテー, ko: 사테 }
+    names: { en: sate | satay skewer | satai, es: satay | brocheta satay, fr: satay | saté, it: satay, de: satay | saté | saté-spieß | satéspieß | satay spieß, pt: satay, nl: saté | sateh | kipsaté, sv: satay, pl: satay, cs: satay, ru: сатай | сатэ, uk: сатай, bg: сатай, el: σατάι, tr: satay, ar: ساتاي, he: סאטה, hi: साते, th: สะเต๊ะ | สเต๊ะ, vi: satay, id: sate | satai | maranggi | sate buntel | sate klopo, ms: satay | sate, zh: 沙爹 | 沙嗲, ja: サテ | サテー, ko: 사테 }
   bao:
     course: starter
     method: steamed

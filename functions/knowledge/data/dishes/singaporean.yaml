@@ -8,7 +8,7 @@ dishes:
     defining: chicken 150, rice 230
     usual: chicken fat 14, soy sauce 10, sesame oil 4, ginger 6, chili 6, cucumber 30
     occasional: oyster sauce
-    names: { en: hainan chicken | hainanese chicken, id: nasi hainan | nasi ayam hainan | nasi hainam | ayam hainan | hainam, ms: nasi ayam hainan, zh: 海南鸡饭 | 海南鸡, ja: 海南鶏飯, vi: cơm gà hải nam }
+    names: { en: hainan chicken | hainanese chicken, id: nasi hainan | nasi ayam hainan | nasi hainam | ayam hainan | hainam, ms: nasi ayam hainan, zh: 海南鸡饭 | 海南鸡, ja: 海南鶏飯, vi: cơm gà hải nam, ko: 하이난치킨라이스 }
   chilli crab:
     course: main
     method: stir-fried
@@ -16,7 +16,7 @@ dishes:
     defining: crab 220, chili 18
     usual: ketchup 45, egg 50, rempah 22, yellow bean paste 7, sugar 14, vegetable oil 24, chicken stock 110
     occasional: mantou, peanut
-    names: { en: chili crab | singapore chilli crab, zh: 辣椒螃蟹 | 辣椒蟹, ms: ketam masak cili | ketam cili | ketam bercili | ketam sos cili }
+    names: { en: chili crab | singapore chilli crab, zh: 辣椒螃蟹 | 辣椒蟹, ms: ketam masak cili | ketam cili | ketam bercili | ketam sos cili, ja: チリクラブ }
   hokkien mee:
     course: main
     method: stir-fried
@@ -24,7 +24,7 @@ dishes:
     defining: egg noodles 170, rice vermicelli 100
     usual: shrimp 50, squid 35, egg 50, pork belly 25, bean sprouts 30, lard 18, fish sauce 9, sambal 12, pork bone broth 70
     occasional: soy sauce
-    names: { en: hokkien prawn mee, zh: 福建炒虾面, th: หมี่ฮกเกี้ยน | หมี่ผัดฮกเกี้ยน | ผัดหมี่ฮกเกี้ยน }
+    names: { en: hokkien prawn mee, zh: 福建炒虾面, th: หมี่ฮกเกี้ยน | หมี่ผัดฮกเกี้ยน | ผัดหมี่ฮกเกี้ยน, ko: 호키엔미, ja: ホッケンミー }
   bak chor mee:
     course: main
     method: boiled
@@ -88,7 +88,7 @@ dishes:
     defining: bread 60, kaya 28
     usual: butter 15
     occasional: egg
-    names: { ms: roti bakar kaya | roti kaya | roti kahwin, zh: 咖椰吐司, ko: 카야토스트 }
+    names: { ms: roti bakar kaya | roti kaya | roti kahwin, zh: 咖椰吐司, ko: 카야토스트, ja: カヤトースト }
   yusheng:
     course: salad
     method: raw

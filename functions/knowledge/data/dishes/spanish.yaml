@@ -6,7 +6,7 @@ dishes:
     generic: true
     usual: bread 40, serrano ham 22, manchego 25, olive 25, spanish omelette 65, olive oil 8
     occasional: anchovy, shrimp, almond, aioli
-    names: { es: tapas variadas | surtido de tapas, ru: тапас, ja: タパス, ko: 타파스, he: טאפאס }
+    names: { es: tapas variadas | surtido de tapas, ru: тапас, ja: タパス, ko: 타파스, he: טאפאס, zh: 塔帕斯 }
 
   spanish omelette:
     course: starter
@@ -21,7 +21,7 @@ dishes:
     english: fried potatoes with spicy sauce
     defining: potato 225
     usual: vegetable oil 24, brava sauce 50, aioli 25
-    names: { es: bravas | papas bravas | patatas a la brava, ja: パタタスブラバス, he: פטטס בראבס }
+    names: { es: bravas | papas bravas | patatas a la brava, ja: パタタスブラバス, he: פטטס בראבס, ko: 파타타스브라바스 }
 
   patatas alioli:
     course: starter
@@ -81,7 +81,7 @@ dishes:
     english: bread with tomato
     defining: bread 80, tomato 60
     usual: olive oil 13, garlic 1
-    names: { es: pa amb tomàquet | pan tumaca | tostada con tomate | pantumaca | jamón a la catalana | desayuno andaluz }
+    names: { es: pa amb tomàquet | pan tumaca | tostada con tomate | pantumaca | jamón a la catalana | desayuno andaluz, ko: 판콘토마테, ja: パンコントマテ }
 
   gambas al ajillo:
     course: starter
@@ -116,13 +116,14 @@ dishes:
     english: Galician octopus
     defining: octopus 155
     usual: potato 100, olive oil 20, paprika 2
-    names: { es: pulpo a feira | polbo á feira }
+    names: { es: pulpo a feira | polbo á feira, ko: 뽈뽀, ja: タコのガリシア風 }
 
   boquerones en vinagre:
     course: starter
     english: marinated anchovies
     defining: anchovy 85
     usual: wine vinegar 14, olive oil 16, garlic 3
+    names: { ja: ボケロネス }
 
   pescaíto frito:
     course: main
@@ -248,6 +249,7 @@ dishes:
     defining: eggplant 105, roasted red pepper 90
     usual: onion 42, olive oil 18, salt 2
     occasional: anchovy
+    names: { ja: エスカリバーダ }
 
   esqueixada:
     course: salad
@@ -361,7 +363,7 @@ dishes:
     defining: tripe 210
     usual: chorizo 38, blood sausage 32, sofrito 55, beef stock 85, paprika 2
     occasional: wheat flour, chickpea
-    names: { es: callos }
+    names: { es: callos, ja: カジョス }
 
   magro con tomate:
     course: main
@@ -428,7 +430,7 @@ dishes:
     english: squid ink rice
     defining: short-grain rice 290, squid ink 6, cuttlefish 95
     usual: shrimp 35, sofrito 45, fish stock 50, olive oil 15, aioli 22, salt 1
-    names: { es: arròs negre | negro con alioli | paella negra }
+    names: { es: arròs negre | negro con alioli | paella negra, ja: アロスネグロ }
 
   arroz caldoso:
     course: main
@@ -437,7 +439,7 @@ dishes:
     defining: short-grain rice 230
     usual: shellfish stock 220, shrimp 55, cuttlefish 45, sofrito 48, olive oil 14, salt 0.5
     occasional: lobster, almond
-    names: { es: arroz meloso | caldoso }
+    names: { es: arroz meloso | caldoso, ja: カルドソ }
 
   arroz al horno:
     course: main
@@ -452,7 +454,7 @@ dishes:
     defining: vermicelli 250
     usual: shrimp 60, cuttlefish 65, fish stock 65, sofrito 45, olive oil 16, aioli 22
     occasional: mussel
-    names: { es: fideuá | rossejat | fideos rossejats | fideos tostados }
+    names: { es: fideuá | rossejat | fideos rossejats | fideos tostados, ko: 피데우아, ja: フィデウア }
 
   gazpacho:
     course: soup
@@ -467,7 +469,7 @@ dishes:
     english: thick chilled tomato soup
     defining: tomato 190, bread 42
     usual: olive oil 28, egg 20, serrano ham 13, garlic 2, salt 1
-    names: { es: porra antequerana | ajo caliente | arranque roteño | sopas perotas | zoque }
+    names: { es: porra antequerana | ajo caliente | arranque roteño | sopas perotas | zoque, ja: サルモレホ }
 
   ajoblanco:
     course: soup
@@ -483,7 +485,7 @@ dishes:
     english: garlic and bread soup
     defining: garlic 13, bread 42
     usual: chicken stock 250, egg 48, serrano ham 16, olive oil 14, paprika 2
-    names: { es: sopa castellana }
+    names: { es: sopa castellana, ja: ソパデアホ }
 
   sopa de marisco:
     course: soup
@@ -597,7 +599,7 @@ dishes:
     defining: white fish 140, shrimp 65
     usual: mussel 50, squid 50, sofrito 65, fish stock 130, almond 10, brandy 9, bread 9
     occasional: hazelnut
-    names: { es: zarzuela | suquet }
+    names: { es: zarzuela | suquet, ja: サルスエラ }
 
   txangurro:
     course: starter
@@ -685,7 +687,7 @@ dishes:
     english: Catalan burnt custard
     defining: milk 125, egg yolk 26
     usual: sugar 30, cornstarch 7, cinnamon 0.2
-    names: { es: crema tostada | crema quemada, ja: カタラーナ, ru: крем каталана | каталана, he: קרמה קטלנה }
+    names: { es: crema tostada | crema quemada, ja: カタラーナ, ru: крем каталана | каталана, he: קרמה קטלנה, ko: 카탈라나 }
 
   basque cheesecake:
     course: dessert
@@ -700,7 +702,7 @@ dishes:
     english: Galician almond cake
     defining: almond 34, egg 34, sugar 34
     occasional: butter, wheat flour
-    names: { es: tarta santiago }
+    names: { es: tarta santiago, ja: タルタデサンティアゴ }
 
   torrijas:
     course: dessert
@@ -750,7 +752,7 @@ dishes:
     defining: wheat flour 26, lard 15
     usual: sugar 13, almond 8
     occasional: sesame
-    names: { es: mantecado }
+    names: { es: mantecado, ja: ポルボロン }
 
   sangria:
     course: drink

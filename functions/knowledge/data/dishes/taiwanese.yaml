@@ -10,14 +10,14 @@ dishes:
     usual: red braising sauce 32, fried onion 6, egg 28
     occasional: peanut butter, dried shrimp
     main: pork belly
-    names: { en: braised pork rice, zh: 卤肉饭 | 鲁肉饭 | 肉燥饭 | 焢肉饭 | 爌肉饭, ja: ルーローハン | 魯肉飯 }
+    names: { en: braised pork rice, zh: 卤肉饭 | 鲁肉饭 | 肉燥饭 | 焢肉饭 | 爌肉饭, ja: ルーローハン | 魯肉飯, ko: 루로우판 | 루러우판 }
   three cup chicken:
     course: main
     method: stewed
     main: chicken thigh
     defining: chicken thigh 220, sesame oil 18, soy sauce 22, shaoxing wine 22
     usual: thai basil 8, ginger 12, garlic 14, sugar 10
-    names: { en: san bei ji, zh: 三杯鸡 | 三杯 }
+    names: { en: san bei ji, zh: 三杯鸡 | 三杯, ko: 산베이지 }
   taiwanese popcorn chicken:
     course: snack
     method: deep-fried
@@ -57,7 +57,7 @@ dishes:
     main: oyster
     defining: somen noodles 130, oyster 40
     usual: intestine 30, dashi 300, cornstarch 10, soy sauce 10, black vinegar 6
-    names: { zh: 蚵仔面线 | 大肠面线 | 面线糊 }
+    names: { zh: 蚵仔面线 | 大肠面线 | 面线糊, ko: 곱창국수 }
   gua bao:
     course: snack
     method: steamed
@@ -66,7 +66,7 @@ dishes:
     defining: bao dough 60, pork belly 55
     usual: red braising sauce 12, pickled mustard greens 16, peanut 7, sugar 3, cilantro 2
     occasional: hoisin sauce
-    names: { en: pork belly bun, zh: 刈包 | 割包 }
+    names: { en: pork belly bun, zh: 刈包 | 割包, ko: 꽈바오, ja: 角煮まん }
   ba-wan:
     course: snack
     method: steamed
@@ -152,13 +152,13 @@ dishes:
     defining: wheat flour 40, egg 55
     usual: water 40, vegetable oil 10, scallion 5, soy sauce 8
     occasional: cheese, ham
-    names: { zh: 蛋饼 }
+    names: { zh: 蛋饼, ko: 딴삥, ja: ダンピン }
   pepper bun:
     course: snack
     method: baked
     defining: wheat flour 60, pork 60
     usual: scallion 20, black pepper 1.5, lard 8, soy sauce 6, sesame 3, water 32
-    names: { zh: 胡椒饼 }
+    names: { zh: 胡椒饼, ja: フージャオピン }
   tian bu la:
     course: snack
     method: boiled
@@ -172,7 +172,7 @@ dishes:
     pieces: 2
     defining: wheat flour 30, pineapple 45, butter 20
     usual: sugar 20, egg 8, milk powder 4
-    names: { zh: 凤梨酥 | 菠萝酥 | 黄梨酥 | 黄梨饼 }
+    names: { zh: 凤梨酥 | 菠萝酥 | 黄梨酥 | 黄梨饼, ko: 펑리수, ja: パイナップルケーキ }
   taro ball dessert:
     course: dessert
     method: boiled

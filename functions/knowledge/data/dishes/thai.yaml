@@ -16,7 +16,7 @@ dishes:
     english: wide rice noodles fried with soy sauce
     defining: rice noodles 250, dark soy sauce 12
     usual: pork 90, egg 50, chinese broccoli 70, thai stir-fry sauce 25, vegetable oil 25, garlic 6
-    names: { en: pad see you | pad si ew | phat si io | pad siew | pad se ew | pad see u | pad see eiw | pad see ewe | pad si io | see ew, th: ผัดซีอิ๊ว | ผัดซีอิ้ว, ko: 팟씨유, he: פאד סי יו | פאד סיאו }
+    names: { en: pad see you | pad si ew | phat si io | pad siew | pad se ew | pad see u | pad see eiw | pad see ewe | pad si io | see ew, th: ผัดซีอิ๊ว | ผัดซีอิ้ว, ko: 팟씨유, he: פאד סי יו | פאד סיאו, ja: パッシーユ }
   drunken noodles:
     course: main
     method: stir-fried
@@ -24,7 +24,7 @@ dishes:
     defining: rice noodles 250, holy basil 8, chili 8
     usual: chicken 100, thai stir-fry sauce 40, bell pepper 35, onion 30, garlic 8, vegetable oil 25
     occasional: egg
-    names: { en: pad kee mao | pad khi mao | pad ki mao | kee mao | kee mow | khi mao | ki mao | pad kee mow | pad ki mow | pad khee mao, th: ผัดขี้เมา | ขี้เมา, he: פאד קי מאו }
+    names: { en: pad kee mao | pad khi mao | pad ki mao | kee mao | kee mow | khi mao | ki mao | pad kee mow | pad ki mow | pad khee mao, th: ผัดขี้เมา | ขี้เมา, he: פאד קי מאו, ko: 팟키마오, ja: パッキーマオ }
   rad na:
     course: main
     method: stir-fried
@@ -33,7 +33,7 @@ dishes:
     defining: rice noodles 220, chicken stock 180, tapioca starch 12
     usual: pork 90, chinese broccoli 70, yellow bean paste 12, thai stir-fry sauce 25, vegetable oil 20
     occasional: egg, sesame oil
-    names: { en: lad na | rad nah | lard na | rat na | lard nar | rad nar | raad naa | lad nah | lard nah | rard na, th: ราดหน้า }
+    names: { en: lad na | rad nah | lard na | rat na | lard nar | rad nar | raad naa | lad nah | lard nah | rard na, th: ราดหน้า, ko: 랏나, ja: ラートナー }
   pad woon sen:
     course: main
     method: stir-fried
@@ -42,7 +42,7 @@ dishes:
     defining: glass noodles 200
     usual: egg 50, chicken 90, cabbage 50, tomato 30, onion 30, thai stir-fry sauce 35, vegetable oil 20
     occasional: celery
-    names: { th: ผัดวุ้นเส้น | ผัดโป๊ยเซียน | โป๊ยเซียน }
+    names: { th: ผัดวุ้นเส้น | ผัดโป๊ยเซียน | โป๊ยเซียน, ja: パッウンセン }
   kuay teow kua gai:
     course: main
     method: stir-fried
@@ -59,7 +59,7 @@ dishes:
     defining: egg noodles 200, coconut milk 180, yellow curry paste 30
     usual: chicken leg 120, chicken stock 150, fish sauce 12, pickled mustard greens 20, shallot 15, vegetable oil 12
     occasional: soy sauce
-    names: { en: kao soi | khao soy | kow soi | kow soy | kao soy, th: ข้าวซอย, ja: カオソーイ, he: קאו סוי }
+    names: { en: kao soi | khao soy | kow soi | kow soy | kao soy, th: ข้าวซอย, ja: カオソーイ, he: קאו סוי, ko: 카오소이, zh: 泰北咖喱面 }
   boat noodles:
     course: main
     method: boiled
@@ -77,7 +77,7 @@ dishes:
     defining: rice noodles 180
     usual: pork bone broth 380, pork 70, fish ball 30, bean sprouts 40, fish sauce 10, soy sauce 8, garlic 5, vegetable oil 6
     occasional: peanut, celery, dried shrimp
-    names: { en: guay tiew | kuai tiao | kuay tiew | kway tiew | gway tiew, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว | เส้นเล็กน้ำ | เส้นเล็กแห้ง | เส้นเล็กน้ำใส | เล็กแห้ง | เล็กน้ำ | ใหญ่น้ำ | ใหญ่แห้ง | เส้นหมี่น้ำ | เส้นหมี่น้ำใส | เส้นหมี่แห้ง | เส้นใหญ่น้ำ | เส้นใหญ่แห้ง | ก๋วยเตี๋ยวแคะ | ก๋วยเตี๋ยวบก | ก๋ยวเตี๋ยว | ก๋วยเตี๋ยวเลียง | ก๋วยเตี๋ยวหมูเลียง | ก๋วยเต๋ว | เต๋ว }
+    names: { en: guay tiew | kuai tiao | kuay tiew | kway tiew | gway tiew, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว | เส้นเล็กน้ำ | เส้นเล็กแห้ง | เส้นเล็กน้ำใส | เล็กแห้ง | เล็กน้ำ | ใหญ่น้ำ | ใหญ่แห้ง | เส้นหมี่น้ำ | เส้นหมี่น้ำใส | เส้นหมี่แห้ง | เส้นใหญ่น้ำ | เส้นใหญ่แห้ง | ก๋วยเตี๋ยวแคะ | ก๋วยเตี๋ยวบก | ก๋ยวเตี๋ยว | ก๋วยเตี๋ยวเลียง | ก๋วยเตี๋ยวหมูเลียง | ก๋วยเต๋ว | เต๋ว, ko: 꾸어이띠아오 | 꿰띠여우, ja: クイッティアオ | クイティアオ | センレックナーム }
   tom yum noodles:
     like: kuay teow
     defining: chili flakes 3, lime juice 15
@@ -91,7 +91,7 @@ dishes:
     defining: rice noodles 180, pork bone broth 350, fermented tofu 15
     usual: fish ball 50, squid 35, fried tofu 25, water spinach 45, ketchup 15, fish sauce 8, wonton wrapper 10
     occasional: blood, shrimp
-    names: { en: yentafo, th: เย็นตาโฟ | โฟ | ตาโฟ }
+    names: { en: yentafo, th: เย็นตาโฟ | โฟ | ตาโฟ, ja: イェンタフォー }
   ba mee moo daeng:
     course: main
     method: boiled
@@ -99,7 +99,7 @@ dishes:
     defining: egg noodles 180, char siu 80
     usual: pork bone broth 250, choy sum 40, garlic 5, vegetable oil 8, fish sauce 6
     occasional: crab, peanut
-    names: { th: บะหมี่หมูแดง | บะหมี่เกี๊ยว }
+    names: { th: บะหมี่หมูแดง | บะหมี่เกี๊ยว, ja: バミーナーム | バミー }
   kuay jab:
     course: main
     method: boiled
@@ -131,7 +131,7 @@ dishes:
     defining: glass noodles 130, napa cabbage 100
     usual: pork 90, egg 50, chicken stock 250, fermented tofu 12, sweet chili sauce 30, sesame 3, sesame oil 3, oyster sauce 8, celery 10
     occasional: squid, shrimp
-    names: { th: สุกี้ | สุกี้น้ำ | สุกี้แห้ง }
+    names: { th: สุกี้ | สุกี้น้ำ | สุกี้แห้ง, ja: タイスキ }
   mee krob:
     course: starter
     method: deep-fried
@@ -180,14 +180,14 @@ dishes:
     defining: massaman curry paste 32, coconut milk 210, peanut 18
     usual: beef 130, potato 80, onion 35, fish sauce 14, palm sugar 12, tamarind 6
     occasional: cashew
-    names: { en: massaman | mussaman | masaman | matsaman | gaeng massaman | musaman | massamun, ru: массаман, th: มัสมั่น | แกงมัสมั่น, zh: 玛莎曼咖喱, ja: マッサマンカレー, he: מסמאן | קארי מסמן }
+    names: { en: massaman | mussaman | masaman | matsaman | gaeng massaman | musaman | massamun, ru: массаман, th: มัสมั่น | แกงมัสมั่น, zh: 玛莎曼咖喱 | 玛莎曼, ja: マッサマンカレー, he: מסמאן | קארי מסמן, ko: 마사만 | 마싸만 }
   panang curry:
     course: main
     method: stewed
     main: chicken
     defining: red curry paste 32, coconut milk 190
     usual: chicken 150, peanut 12, fish sauce 14, palm sugar 10, kaffir lime leaf 1, bell pepper 30
-    names: { en: panang | penang curry | phanaeng | panaeng | paneang, th: พะแนง | แพนง | แกงพะแนง, nl: paneng | penang kai | keng paneng, he: פננג }
+    names: { en: panang | penang curry | phanaeng | panaeng | paneang, th: พะแนง | แพนง | แกงพะแนง, nl: paneng | penang kai | keng paneng, he: פננג, ko: 파냉 | 파낭, ja: パネン, zh: 帕能 }
   jungle curry:
     course: main
     method: stewed
@@ -203,7 +203,7 @@ dishes:
     defining: tamarind 18, red curry paste 25, water 280
     usual: white fish 50, shrimp 70, green papaya 90, fish sauce 16, palm sugar 10
     occasional: egg
-    names: { en: sour curry | kaeng som, th: แกงส้ม | แกงเหลือง | แป๊ะซะ, ms: kengsom | keng som | kaengsom }
+    names: { en: sour curry | kaeng som, th: แกงส้ม | แกงเหลือง | แป๊ะซะ, ms: kengsom | keng som | kaengsom, ja: ゲーンソム }
   gaeng hang lay:
     course: main
     method: stewed
@@ -293,7 +293,7 @@ dishes:
     english: spicy Isan rib soup
     defining: pork ribs 110, water 300
     usual: lemongrass 6, galangal 5, lime juice 18, fish sauce 18, chili flakes 2, rice flour 4, mushroom 30
-    names: { en: tom zap | tom zaab | tom zaap | tom zab | tom sap, th: ต้มแซ่บ | ต้มแซบ | ต้มโคล้ง | ต้มส้ม | ต้มขม | ซุปเปอร์ | ต้มเปรี้ยว }
+    names: { en: tom zap | tom zaab | tom zaap | tom zab | tom sap, th: ต้มแซ่บ | ต้มแซบ | ต้มโคล้ง | ต้มส้ม | ต้มขม | ซุปเปอร์ | ต้มเปรี้ยว, ja: トムセープ }
   tom jued:
     course: soup
     method: boiled
@@ -356,21 +356,21 @@ dishes:
     defining: glass noodles 130, thai lime dressing 50
     usual: shrimp 45, ground pork 45, onion 25, tomato 30, celery 12, peanut 10
     occasional: dried shrimp, squid
-    names: { en: yum woon sen | glass noodle salad, de: glasnudelsalat, th: ยำวุ้นเส้น, ja: ヤムウンセン }
+    names: { en: yum woon sen | glass noodle salad, de: glasnudelsalat, th: ยำวุ้นเส้น, ja: ヤムウンセン, ko: 얌운센 }
   thai beef salad:
     course: salad
     method: grilled
     defining: beef 130, thai lime dressing 50
     usual: cucumber 50, tomato 45, red onion 25, mint 4, lettuce 40
     occasional: peanut, soy sauce, celery
-    names: { en: yum nua | yam nuea | yum neua | thai steak salad | asian steak salad | asian beef salad, th: ยำเนื้อ | ยำเนื้อย่าง, nl: yam nua | jam nua }
+    names: { en: yum nua | yam nuea | yum neua | thai steak salad | asian steak salad | asian beef salad, th: ยำเนื้อ | ยำเนื้อย่าง, nl: yam nua | jam nua, ja: ヤムヌア }
   yam talay:
     course: salad
     method: boiled
     english: spicy Thai seafood salad
     defining: shrimp 60, squid 60, thai lime dressing 50
     usual: mussel 40, onion 30, tomato 35, celery 15
-    names: { en: yum talay | thai shrimp salad, th: ยำทะเล | ยำรวมมิตร }
+    names: { en: yum talay | thai shrimp salad, th: ยำทะเล | ยำรวมมิตร, ja: ヤムタレー }
   yam pla duk foo:
     course: salad
     method: deep-fried
@@ -394,7 +394,7 @@ dishes:
     defining: lime juice 20, mint 6
     usual: ground pork 110, fish sauce 16, rice flour 8, shallot 22, chili flakes 2, scallion 8
     occasional: liver, fermented fish
-    names: { en: laab | laap | larp | lahb | yum nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว, ja: ラープ, he: לאב | לארב }
+    names: { en: laab | laap | larp | lahb | yum nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว, ja: ラープ, he: לאב | לארב, ko: 랍무 }
   nam tok:
     course: salad
     method: grilled
@@ -403,7 +403,7 @@ dishes:
     defining: beef 150, lime juice 20
     usual: fish sauce 16, rice flour 8, shallot 22, chili flakes 2, mint 6
     occasional: soy sauce, oyster sauce
-    names: { en: waterfall beef, th: น้ำตก }
+    names: { en: waterfall beef, th: น้ำตก, ja: ナムトック }
   goong chae nam pla:
     course: starter
     method: raw
@@ -437,7 +437,7 @@ dishes:
     english: Thai chicken with cashews
     defining: chicken 150, cashew 30
     usual: onion 40, bell pepper 40, thai stir-fry sauce 28, thai chili jam 12, dried chili 3, vegetable oil 24, wheat flour 8
-    names: { en: pad med mamuang | pad himmapan | himmapan | himaparn | med mamuang | met mamuang, th: ไก่ผัดเม็ดมะม่วง | ไก่ผัดเม็ดมะม่วงหิมพานต์ | ผัดเม็ดมะม่วง }
+    names: { en: pad med mamuang | pad himmapan | himmapan | himaparn | med mamuang | met mamuang, th: ไก่ผัดเม็ดมะม่วง | ไก่ผัดเม็ดมะม่วงหิมพานต์ | ผัดเม็ดมะม่วง, ja: ガイパットメットマムアン }
   pad khing:
     course: main
     method: stir-fried
@@ -505,7 +505,7 @@ dishes:
     defining: water spinach 200
     usual: garlic 10, chili 4, oyster sauce 14, yellow bean paste 10, vegetable oil 16
     occasional: fish sauce
-    names: { en: pad pak boong | pak boong fai daeng, th: ผัดผักบุ้ง | ผักบุ้งไฟแดง | ผัดผักบุ้งไฟแดง | ไฟแดง }
+    names: { en: pad pak boong | pak boong fai daeng, th: ผัดผักบุ้ง | ผักบุ้งไฟแดง | ผัดผักบุ้งไฟแดง | ไฟแดง, ko: 팟팍붕 | 팟붕파이댕, ja: パックブンファイデーン }
   kana moo krob:
     course: main
     method: stir-fried
@@ -522,7 +522,7 @@ dishes:
     english: Thai fried rice
     defining: jasmine rice 280, vegetable oil 20
     usual: egg 50, chicken 80, onion 25, tomato 25, thai stir-fry sauce 20, cucumber 25
-    names: { en: thai fried rice | kao pad | khao phat | khow pad | kow pad | kaow pad | kao phad, th: ข้าวผัด | ข้าวผัดรถไฟ, ja: カオパット, he: קאו פאד }
+    names: { en: thai fried rice | kao pad | khao phat | khow pad | kow pad | kaow pad | kao phad, th: ข้าวผัด | ข้าวผัดรถไฟ, ja: カオパット, he: קאו פאד, ko: 카오팟 }
   pineapple fried rice:
     like: khao pad
     defining: pineapple 80
@@ -542,14 +542,14 @@ dishes:
     defining: chicken 130, jasmine rice 230
     usual: chicken fat 14, yellow bean paste 15, dark soy sauce 6, ginger 8, cucumber 30, sugar 4
     occasional: blood
-    names: { en: khao mun gai, th: ข้าวมันไก่, ja: カオマンガイ }
+    names: { en: khao mun gai, th: ข้าวมันไก่, ja: カオマンガイ, ko: 카오만까이 }
   khao kha moo:
     course: main
     method: stewed
     english: braised pork leg on rice
     defining: pork knuckle 140, jasmine rice 220
     usual: master stock 60, egg 50, pickled mustard greens 25, oyster sauce 5
-    names: { th: ข้าวขาหมู | ขาหมูพะโล้ | ขาหมูเปล่า | ข้าวคากิ }
+    names: { th: ข้าวขาหมู | ขาหมูพะโล้ | ขาหมูเปล่า | ข้าวคากิ, ko: 카오카무, ja: カオカームー }
   khao moo daeng:
     course: main
     method: roasted
@@ -591,7 +591,7 @@ dishes:
     defining: egg 120, vegetable oil 25
     usual: fish sauce 6, scallion 5
     occasional: ground pork, soy sauce
-    names: { en: thai omelette | khai jiao | kai jiew | kai jiao | khai jeow, th: ไข่เจียว }
+    names: { en: thai omelette | khai jiao | kai jiew | kai jiao | khai jeow, th: ไข่เจียว, ja: カイジャオ }
   son-in-law eggs:
     course: starter
     method: deep-fried
@@ -605,7 +605,7 @@ dishes:
     defining: chicken 230
     usual: thai stir-fry sauce 20, lemongrass 6, garlic 6, nam jim jaew 25
     occasional: coconut milk, milk
-    names: { en: kai yang, th: ไก่ย่าง | ไก่อบโอ่ง | ไก่อบฟาง, ja: ガイヤーン }
+    names: { en: kai yang, th: ไก่ย่าง | ไก่อบโอ่ง | ไก่อบฟาง, ja: ガイヤーン, ko: 까이양 }
   moo ping:
     course: starter
     method: grilled
@@ -614,14 +614,14 @@ dishes:
     defining: pork neck 120
     usual: thai stir-fry sauce 18, palm sugar 10, coconut milk 12, garlic 4
     occasional: evaporated milk
-    names: { en: mu ping, th: หมูปิ้ง, nl: moe ping }
+    names: { en: mu ping, th: หมูปิ้ง, nl: moe ping, ko: 무삥, ja: ムーピン }
   kor moo yang:
     course: starter
     method: grilled
     english: Thai grilled pork neck
     defining: pork neck 160
     usual: thai stir-fry sauce 14, nam jim jaew 30
-    names: { th: คอหมูย่าง }
+    names: { th: คอหมูย่าง, ko: 커무양, ja: コームーヤーン, zh: 泰式猪颈肉 }
   crying tiger:
     course: main
     method: grilled
@@ -672,7 +672,7 @@ dishes:
     defining: ground pork 140, red curry paste 18
     usual: kaffir lime leaf 1, fish sauce 6, turmeric 1
     occasional: soy sauce
-    names: { en: sai oua, th: ไส้อั่ว | ใส้อั่ว | อั่ว }
+    names: { en: sai oua, th: ไส้อั่ว | ใส้อั่ว | อั่ว, ja: サイウア }
   sai krok isan:
     course: starter
     method: grilled
@@ -688,7 +688,7 @@ dishes:
     defining: white fish 120, red curry paste 14
     usual: egg 15, long bean 18, fish sauce 5, vegetable oil 16, sweet chili sauce 30, peanut 5, cucumber 20
     occasional: wheat flour
-    names: { en: tod mun | tod mun pla | tod man pla, th: ทอดมัน | ทอดมันปลา | ทอดมันปลากราย }
+    names: { en: tod mun | tod mun pla | tod man pla, th: ทอดมัน | ทอดมันปลา | ทอดมันปลากราย, ja: トートマンプラー, zh: 泰式鱼饼 }
   tod mun goong:
     course: starter
     method: deep-fried
@@ -696,7 +696,7 @@ dishes:
     english: Thai shrimp cakes
     defining: shrimp 120, panko 25
     usual: lard 12, egg 15, vegetable oil 20, plum sauce 25, soy sauce 3
-    names: { th: ทอดมันกุ้ง, zh: 月亮虾饼 | 虾饼 }
+    names: { th: ทอดมันกุ้ง, zh: 月亮虾饼 | 虾饼, ko: 텃만꿍 | 토드만꿍, ja: トートマンクン }
   pla tod nam pla:
     course: main
     method: deep-fried
@@ -731,7 +731,7 @@ dishes:
     english: shrimp baked with glass noodles
     defining: shrimp 120, glass noodles 170
     usual: oyster sauce 16, soy sauce 14, sesame oil 5, ginger 10, pork belly 25, celery 12
-    names: { th: กุ้งอบวุ้นเส้น | อบวุ้นเส้น }
+    names: { th: กุ้งอบวุ้นเส้น | อบวุ้นเส้น, ko: 꿍옵운센, ja: クンオップウンセン }
   hoy tod:
     course: main
     method: pan-fried
@@ -808,7 +808,7 @@ dishes:
     english: water chestnuts in iced coconut milk
     defining: water chestnut 60, tapioca starch 18, coconut milk 90
     usual: sugar 28, ice 70, jackfruit 20
-    names: { en: red rubies, th: ทับทิมกรอบ }
+    names: { en: red rubies, th: ทับทิมกรอบ, zh: 椰汁红宝石 }
   bua loy:
     course: dessert
     method: boiled
@@ -945,7 +945,7 @@ dishes:
     defining: egg noodles 190
     usual: pork 65, choy sum 35, vegetable oil 11, soy sauce 7, fish sauce 6, peanut 6
     occasional: fish ball, dried shrimp
-    names: { th: บะหมี่แห้ง }
+    names: { th: บะหมี่แห้ง, ja: バミーヘン }
   leng saap:
     course: main
     method: boiled
@@ -953,7 +953,7 @@ dishes:
     defining: pork neck 190
     usual: pork bone broth 300, green chili 16, lime juice 24, fish sauce 20, garlic 8
     occasional: soy sauce
-    names: { th: ต้มเล้ง | เล้งแซ่บ }
+    names: { th: ต้มเล้ง | เล้งแซ่บ, ko: 랭쌥 | 랭쎕 }
   thai five-spice braise:
     course: main
     method: stewed

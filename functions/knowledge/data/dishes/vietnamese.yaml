@@ -15,14 +15,14 @@ dishes:
     like: pho
     english: beef pho
     defining: beef 100
-    names: { en: pho tai | pho dac biet | pho tai nam | pho tai gau | pho tai gan | pho tai sach | pho tai chin | pho tai nam gau gan sach | pho bo vien | pho chin | pho nam, ru: фо бо, uk: фо бо, vi: phở bò | phở tái | phở chín | phở tái nạm | phở tái lăn | phở đặc biệt }
+    names: { en: pho tai | pho dac biet | pho tai nam | pho tai gau | pho tai gan | pho tai sach | pho tai chin | pho tai nam gau gan sach | pho bo vien | pho chin | pho nam, ru: фо бо, uk: фо бо, vi: phở bò | phở tái | phở chín | phở tái nạm | phở tái lăn | phở đặc biệt, ko: 퍼보, ja: フォーボー }
   pho ga:
     like: pho
     main: chicken
     english: chicken pho
     defining: chicken 100, chicken stock 440
     usual: beef 0, pho broth 0, beef tendon 0, tripe 0, fish sauce 10
-    names: { en: chicken pho, ru: фо га, vi: phở gà }
+    names: { en: chicken pho, ru: фо га, vi: phở gà, ja: フォーガー }
   pho xao:
     course: main
     method: stir-fried
@@ -31,7 +31,7 @@ dishes:
     defining: rice noodles 260
     usual: beef 90, choy sum 70, onion 30, soy sauce 12, oyster sauce 10, fish sauce 6, vegetable oil 24
     occasional: egg, peanut
-    names: { vi: phở xào | phở áp chảo | hủ tiếu xào }
+    names: { vi: phở xào | phở áp chảo | hủ tiếu xào, ko: 퍼싸오 }
   pho cuon:
     course: starter
     pieces: 4
@@ -48,7 +48,7 @@ dishes:
     defining: rice vermicelli 240, beef shank 75, beef stock 430
     usual: pork knuckle 45, vietnamese pork sausage 25, lemongrass 7, shrimp paste 6, fish sauce 10, vegetable oil 9
     occasional: blood, crab
-    names: { vi: bún bò huế | bún bò }
+    names: { vi: bún bò huế | bún bò, ko: 분보후에, ja: ブンボーフエ }
   bun rieu:
     course: main
     method: boiled
@@ -56,7 +56,7 @@ dishes:
     defining: rice vermicelli 230, crab 45, tomato 65
     usual: pork bone broth 400, fried tofu 35, egg 20, ground pork 25, shrimp paste 5, fish sauce 10
     occasional: blood, snail
-    names: { vi: bún riêu | bún riêu cua | canh bún | bún đỏ }
+    names: { vi: bún riêu | bún riêu cua | canh bún | bún đỏ, ko: 분리우 }
   bun oc:
     like: bun rieu
     english: snail noodle soup
@@ -109,7 +109,7 @@ dishes:
     defining: rice vermicelli 220, pork belly 60, ground pork 80
     usual: nuoc cham 130, lettuce 40, pickled carrot and daikon 30, sugar 5
     occasional: oyster sauce, soy sauce, peanut
-    names: { ru: бун ча, vi: bún chả, ja: ブンチャー, ko: 분짜 }
+    names: { ru: бун ча, vi: bún chả, ja: ブンチャー, ko: 분짜, zh: 越南烤肉米线 }
   vermicelli bowl:
     course: main
     generic: true
@@ -117,14 +117,14 @@ dishes:
     defining: rice vermicelli 220
     usual: pork 110, lemongrass marinade 18, nuoc cham 65, lettuce 40, cucumber 30, pickled carrot and daikon 30, peanut 12, scallion oil 6
     occasional: sesame
-    names: { en: bun thit nuong | vermicelli salad | bun tom nuong | bun ga nuong | bun bo nuong | bun tom | bun ga, de: reisnudelsalat, vi: bún thịt nướng | bún trộn | bún nem nướng | bún chả giò | bún nem | bún bì | bún khô }
+    names: { en: bun thit nuong | vermicelli salad | bun tom nuong | bun ga nuong | bun bo nuong | bun tom | bun ga, de: reisnudelsalat, vi: bún thịt nướng | bún trộn | bún nem nướng | bún chả giò | bún nem | bún bì | bún khô, ko: 분팃느엉, zh: 檬粉 | 捞檬 }
   bun bo nam bo:
     like: vermicelli bowl
     main: beef
     english: beef and rice noodle salad
     defining: beef 110
     usual: pork 0, fried onion 6
-    names: { en: bo bun, fr: bò bún | bobun, vi: bún bò nam bộ | bún bò xào }
+    names: { en: bo bun, fr: bò bún | bobun, vi: bún bò nam bộ | bún bò xào, ko: 분보남보 }
   bun dau mam tom:
     course: main
     method: deep-fried
@@ -142,7 +142,7 @@ dishes:
     defining: rice noodles 210
     usual: pork bone broth 410, pork 60, shrimp 30, pork liver 16, quail egg 10, bean sprouts 35, fish sauce 9, dried shrimp 2, celery 6
     occasional: squid, soy sauce
-    names: { vi: hủ tiếu | hủ tiếu nam vang | hủ tíu | hủ tiếu gõ | hủ tiếu mỹ tho | hủ tiếu sa đéc }
+    names: { vi: hủ tiếu | hủ tiếu nam vang | hủ tíu | hủ tiếu gõ | hủ tiếu mỹ tho | hủ tiếu sa đéc, ko: 후띠우, ja: フーティウ }
   mi quang:
     course: main
     method: boiled
@@ -150,7 +150,7 @@ dishes:
     english: turmeric noodles with pork and shrimp
     defining: rice noodles 230
     usual: pork 55, shrimp 40, chicken stock 140, peanut 13, quail egg 18, turmeric 1, fish sauce 11, vegetable oil 11, lettuce 35, sesame 2
-    names: { vi: mì quảng | mỳ quảng }
+    names: { vi: mì quảng | mỳ quảng, ko: 미꽝, ja: ミークアン }
   cao lau:
     course: main
     method: boiled
@@ -158,7 +158,7 @@ dishes:
     defining: rice noodles 220, char siu 85
     usual: bean sprouts 40, lettuce 35, master stock 45, pork rind 7
     occasional: peanut
-    names: { vi: cao lầu }
+    names: { vi: cao lầu, ko: 까오러우, ja: カオラウ }
   banh canh:
     course: main
     method: boiled
@@ -195,7 +195,7 @@ dishes:
     defining: egg noodles 240
     usual: beef 80, choy sum 65, carrot 20, oyster sauce 13, soy sauce 10, fish sauce 5, vegetable oil 24
     occasional: shrimp, squid, celery
-    names: { vi: mì xào | mì xào giòn | nui xào | mỳ xào }
+    names: { vi: mì xào | mì xào giòn | nui xào | mỳ xào, ko: 미싸오 }
   mien xao:
     course: main
     method: stir-fried
@@ -222,7 +222,7 @@ dishes:
     defining: rice 250
     usual: pork chop 130, lemongrass marinade 20, nuoc cham 40, scallion oil 7, egg 45, pickled carrot and daikon 25
     occasional: pork rind
-    names: { vi: cơm tấm | cơm sườn | cơm tấm sườn bì chả | sườn bì chả | cơm sườn bì }
+    names: { vi: cơm tấm | cơm sườn | cơm tấm sườn bì chả | sườn bì chả | cơm sườn bì, ko: 껌승 | 껌땀, ja: コムタム }
   com chien:
     course: main
     method: stir-fried
@@ -232,14 +232,14 @@ dishes:
     defining: rice 290, vegetable oil 20
     usual: egg 45, chinese sausage 25, carrot 20, pea 18, fish sauce 7, soy sauce 6
     occasional: shrimp
-    names: { en: com rang, vi: cơm chiên | cơm rang | cơm chiên dương châu | cơm đảo | cơm chiên thập cẩm }
+    names: { en: com rang, vi: cơm chiên | cơm rang | cơm chiên dương châu | cơm đảo | cơm chiên thập cẩm, ko: 껌찌엔 }
   com ga:
     course: main
     english: Vietnamese chicken rice
     defining: rice 250, chicken 140
     usual: chicken fat 10, nuoc cham 30, onion 25, turmeric 0.5
     occasional: soy sauce
-    names: { vi: cơm gà | cơm gà hội an | cơm gà xối mỡ }
+    names: { vi: cơm gà | cơm gà hội an | cơm gà xối mỡ, ko: 껌가, ja: コムガー }
   xoi man:
     course: main
     method: steamed
@@ -275,7 +275,7 @@ dishes:
     defining: rice paper 22
     usual: shrimp 36, pork 22, rice vermicelli 50, lettuce 25, mint 3, hoisin sauce 20, peanut 8
     occasional: fish sauce
-    names: { en: fresh spring roll | goi cuon | rice paper roll | salad roll | fresh roll | por pia sod | poh pia sod | rice paper wrap | bi cuon, es: rollito vietnamita, fr: rouleau de printemps, de: sommerrolle, sv: sommarrulle, cs: letní závitky, th: ปอเปี๊ยะสด | ก๋วยเตี๋ยวลุยสวน | เปาะเปี๊ยะสด, vi: gỏi cuốn | nem cuốn | bì cuốn, zh: 越南春卷, ja: 生春巻き | 生春巻, ko: 월남쌈, nl: verse loempia | rijstvelrolletjes | zomerrol | zomerrollen, pl: letnie sajgonki, he: סאמר רול | רול ויאטנמי }
+    names: { en: fresh spring roll | goi cuon | rice paper roll | salad roll | fresh roll | por pia sod | poh pia sod | rice paper wrap | bi cuon, es: rollito vietnamita, fr: rouleau de printemps, de: sommerrolle, sv: sommarrulle, cs: letní závitky, th: ปอเปี๊ยะสด | ก๋วยเตี๋ยวลุยสวน | เปาะเปี๊ยะสด, vi: gỏi cuốn | nem cuốn | bì cuốn, zh: 越南春卷, ja: 生春巻き | 生春巻, ko: 월남쌈 | 고이꾸온, nl: verse loempia | rijstvelrolletjes | zomerrol | zomerrollen, pl: letnie sajgonki, he: סאמר רול | רול ויאטנמי }
   cha gio:
     course: starter
     method: deep-fried
@@ -285,7 +285,7 @@ dishes:
     defining: rice paper 28, vegetable oil 18
     usual: ground pork 70, shrimp 20, glass noodles 18, wood ear 8, carrot 14, egg 12, nuoc cham 40
     occasional: crab, wheat flour
-    names: { en: nem | nem ran, fr: nem, ru: нэм, vi: chả giò | nem rán | chả ram | nem | ram tôm | nem cua bể | chả giò rế | chả nem | ram bắp | ram cuốn cải | chả rế, ko: 짜조 }
+    names: { en: nem | nem ran, fr: nem, ru: нэм, vi: chả giò | nem rán | chả ram | nem | ram tôm | nem cua bể | chả giò rế | chả nem | ram bắp | ram cuốn cải | chả rế, ko: 짜조, ja: チャーゾー }
   vietnamese wrap platter:
     course: main
     generic: true
@@ -302,7 +302,7 @@ dishes:
     defining: rice flour 65
     usual: coconut milk 50, water 80, shrimp 45, pork belly 40, bean sprouts 75, vegetable oil 22, nuoc cham 45, lettuce 40
     occasional: mung bean, egg, wheat flour
-    names: { en: vietnamese pancake | vietnamese crepe, vi: bánh xèo, ja: バインセオ, ko: 반쎄오 }
+    names: { en: vietnamese pancake | vietnamese crepe, vi: bánh xèo, ja: バインセオ, ko: 반쎄오, zh: 越南煎饼 }
   banh khot:
     course: starter
     method: pan-fried
@@ -320,7 +320,7 @@ dishes:
     usual: ground pork 50, wood ear 14, vietnamese pork sausage 35, fried onion 7, nuoc cham 60, vegetable oil 6
     occasional: egg, soy sauce
     main: ground pork
-    names: { vi: bánh cuốn | bánh ướt | bánh mướt, th: ปากหม้อญวน }
+    names: { vi: bánh cuốn | bánh ướt | bánh mướt, th: ปากหม้อญวน, ko: 반꾸온, ja: バインクオン }
   banh beo:
     course: starter
     method: steamed
@@ -371,7 +371,7 @@ dishes:
     method: stir-fried
     defining: beef tenderloin 180
     usual: onion 45, bell pepper 45, oyster sauce 13, soy sauce 10, fish sauce 4, butter 8, vegetable oil 12, watercress 30
-    names: { en: bo luc lac, vi: bò lúc lắc | lúc lắc }
+    names: { en: bo luc lac, vi: bò lúc lắc | lúc lắc, zh: 越式牛肉粒 }
   bo kho:
     course: main
     method: stewed
@@ -379,7 +379,7 @@ dishes:
     defining: beef shank 160
     usual: carrot 75, beef stock 260, lemongrass 7, fish sauce 13, tomato paste 12, five spice 1, vegetable oil 10
     occasional: baguette, soy sauce
-    names: { vi: bò kho | bò sốt vang }
+    names: { vi: bò kho | bò sốt vang, ko: 보코 }
   bo la lot:
     course: starter
     method: grilled
@@ -481,7 +481,7 @@ dishes:
     english: grilled pork sausage
     defining: ground pork 130
     usual: fish sauce 8, sugar 9, garlic 4, hoisin sauce 18, peanut 5
-    names: { th: แหนมเนือง, vi: nem nướng | nem lụi }
+    names: { th: แหนมเนือง, vi: nem nướng | nem lụi, ko: 넴루이 | 넴느엉 }
   chao tom:
     course: starter
     method: grilled
@@ -490,7 +490,7 @@ dishes:
     defining: shrimp 115
     usual: lard 9, egg white 9, fish sauce 5, sugar 5, nuoc cham 28
     occasional: peanut
-    names: { en: sugarcane shrimp, vi: chạo tôm, th: กุ้งพันอ้อย }
+    names: { en: sugarcane shrimp, vi: chạo tôm, th: กุ้งพันอ้อย, zh: 甘蔗虾 }
   goi:
     course: salad
     generic: true
@@ -533,7 +533,7 @@ dishes:
     defining: tamarind 12, water 310
     usual: catfish 85, pineapple 40, tomato 45, okra 25, bean sprouts 30, fish sauce 14, sugar 9
     occasional: shrimp
-    names: { vi: canh chua | nấu chua | nấu ngót | canh ngót | nấu canh chua }
+    names: { vi: canh chua | nấu chua | nấu ngót | canh ngót | nấu canh chua, ja: カインチュア }
   lau:
     course: main
     method: boiled
@@ -560,7 +560,7 @@ dishes:
     defining: sugar 26
     usual: coconut milk 70, mung bean 60, tapioca pearls 16, ice 70
     occasional: peanut, sesame
-    names: { vi: chè | chè bưởi | chè đậu | chè sen | chè bắp | chè khoai }
+    names: { vi: chè | chè bưởi | chè đậu | chè sen | chè bắp | chè khoai, ja: チェー }
   che ba mau:
     like: che
     english: three-colour bean dessert

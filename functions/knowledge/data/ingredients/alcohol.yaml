@@ -43,7 +43,7 @@ stout:
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   sometimes: [dairy]
-  names: { en: guinness | porter | dark beer | imperial stout | oatmeal stout | murphy's stout | dry stout, es: cerveza negra, de: schwarzbier | dunkelbier, cs: černé pivo, ru: тёмное пиво | стаут | гиннесс | портер, zh: 黑啤, ja: 黒ビール, ko: 흑맥주, bg: гинес | стаут, uk: стаут | портер, he: גינס | מרפיס | סטאוט | בירה כהה, pt: caracu | xingu }
+  names: { en: guinness | porter | dark beer | imperial stout | oatmeal stout | murphy's stout | dry stout, es: cerveza negra, de: schwarzbier | dunkelbier, cs: černé pivo, ru: тёмное пиво | стаут | гиннесс | портер, zh: 黑啤, ja: 黒ビール, ko: 흑맥주, bg: гинес | стаут, uk: стаут | портер, he: גינס | מרפיס | סטאוט | בירה כהה, pt: caracu | xingu, th: สเตาท์ }
 
 wheat beer:
   is: beer
@@ -51,7 +51,7 @@ wheat beer:
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   serving: 500
-  names: { en: hefeweizen | weissbier | weizen | witbier | white beer | hoegaarden | blue moon | erdinger | paulaner | allagash white | shock top | hefe | belgian white | wheat ale | weiss | oberon | franziskaner | weihenstephaner, fr: bière blanche, de: weißbier | weizenbier | hefeweizen | hefeweißbier | kristall | kristallweizen | franziskaner | maisel's | schneider weisse | weihenstephaner | schöfferhofer, nl: witbier, ru: пшеничное пиво | хугарден, zh: 白啤 | 福佳白, ja: ヴァイツェン, ko: 밀맥주 | 바이젠, bg: вайс бира, cs: pšeničné pivo, pl: piwo pszeniczne, uk: пшеничне пиво, he: ויינשטפן | פאולנר | הוגרדן | בירת חיטה }
+  names: { en: hefeweizen | weissbier | weizen | witbier | white beer | hoegaarden | blue moon | erdinger | paulaner | allagash white | shock top | hefe | belgian white | wheat ale | weiss | oberon | franziskaner | weihenstephaner, fr: bière blanche, de: weißbier | weizenbier | hefeweizen | hefeweißbier | kristall | kristallweizen | franziskaner | maisel's | schneider weisse | weihenstephaner | schöfferhofer, nl: witbier, ru: пшеничное пиво | хугарден, zh: 白啤 | 福佳白, ja: ヴァイツェン, ko: 밀맥주 | 바이젠, bg: вайс бира, cs: pšeničné pivo, pl: piwo pszeniczne, uk: пшеничне пиво, he: ויינשטפן | פאולנר | הוגרדן | בירת חיטה, th: วีทเบียร์ }
 
 non-alcoholic beer:
   is: barley
@@ -119,7 +119,7 @@ sparkling wine:
   usda: 93401005
   per100g: { kcal: 75, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 9.5 }
   serving: 125
-  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine | trento doc | trentodoc | metodo classico | millesimato | valdobbiadene | cartizze | satèn | alta langa | durello | pignoletto | brachetto, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое, uk: ігристе, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ, bg: пенливо вино, cs: sekt | šumivé víno, pl: wino musujące, el: αφρώδης οίνος, tr: köpüklü şarap, he: קאווה | למברוסקו | יין מבעבע | ספומנטה | קווה }
+  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine | trento doc | trentodoc | metodo classico | millesimato | valdobbiadene | cartizze | satèn | alta langa | durello | pignoletto | brachetto, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое, uk: ігристе, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ, bg: пенливо вино, cs: sekt | šumivé víno, pl: wino musujące, el: αφρώδης οίνος, tr: köpüklü şarap, he: קאווה | למברוסקו | יין מבעבע | ספומנטה | קווה, ko: 스파클링와인 }
 
 champagne:
   is: sparkling wine
@@ -131,38 +131,38 @@ prosecco:
   is: sparkling wine
   usda: 93401005
   per100g: { kcal: 75, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 9.5 }
-  names: { ru: просекко, uk: просеко, bg: просеко, he: פרוסקו }
+  names: { ru: просекко, uk: просеко, bg: просеко, he: פרוסקו, ko: 프로세코, ja: プロセッコ }
 
 cabernet sauvignon:
   is: red wine
   usda: 174833
   per100g: { kcal: 83, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 10.3 }
-  names: { en: cabernet | cab sauv, ru: каберне | каберне совиньон, bg: каберне | каберне совиньон, zh: 赤霞珠, ja: カベルネ, uk: каберне | каберне совіньйон, el: καμπερνέ, he: קברנה | קברנה סוביניון | קברנה סובניון | קברנה פרנק }
+  names: { en: cabernet | cab sauv, ru: каберне | каберне совиньон, bg: каберне | каберне совиньон, zh: 赤霞珠, ja: カベルネ, uk: каберне | каберне совіньйон, el: καμπερνέ, he: קברנה | קברנה סוביניון | קברנה סובניון | קברנה פרנק, ko: 까베르네소비뇽 }
 
 merlot:
   is: red wine
   usda: 171925
   per100g: { kcal: 83, protein: 0.1, carb: 2.5, fat: 0, fibre: 0, sugar: 0.6, sodium: 4, alcohol: 10.4 }
-  names: { ru: мерло, bg: мерло, zh: 梅洛, ja: メルロー, uk: мерло, el: μερλό, he: מרלו }
+  names: { ru: мерло, bg: мерло, zh: 梅洛, ja: メルロー, uk: мерло, el: μερλό, he: מרלו, ko: 메를로 }
 
 pinot noir:
   is: red wine
   usda: 174835
   per100g: { kcal: 82, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 10.3 }
-  names: { en: pinot nero | spätburgunder | pinot, de: spätburgunder | blauburgunder, cs: rulandské modré, ru: пино нуар, zh: 黑皮诺, ja: ピノノワール, bg: пино ноар, uk: піно нуар, he: פינו נואר }
+  names: { en: pinot nero | spätburgunder | pinot, de: spätburgunder | blauburgunder, cs: rulandské modré, ru: пино нуар, zh: 黑皮诺, ja: ピノノワール, bg: пино ноар, uk: піно нуар, he: פינו נואר, ko: 피노누아 }
 
 syrah:
   is: red wine
   usda: 174836
   per100g: { kcal: 83, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 10.3 }
-  names: { en: shiraz | petite sirah, ru: шираз, zh: 西拉, bg: шираз, he: שיראז }
+  names: { en: shiraz | petite sirah, ru: шираз, zh: 西拉, bg: шираз, he: שיראז, ko: 쉬라즈, ja: シラー }
 
 malbec:
   is: red wine
   usda: 173190
   nearest: true
   per100g: { kcal: 85, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0.6, sodium: 4, alcohol: 10.6 }
-  names: { he: מלבק }
+  names: { he: מלבק, ko: 말벡 }
 
 tempranillo:
   is: red wine
@@ -206,13 +206,13 @@ chardonnay:
   is: white wine
   usda: 174110
   per100g: { kcal: 84, protein: 0.1, carb: 2.2, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 10.7 }
-  names: { en: chablis, ru: шардоне, bg: шардоне, zh: 霞多丽, ja: シャルドネ, uk: шардоне, el: σαρντονέ, he: שרדונה }
+  names: { en: chablis, ru: шардоне, bg: шардоне, zh: 霞多丽, ja: シャルドネ, uk: шардоне, el: σαρντονέ, he: שרדונה, ko: 샤르도네 }
 
 sauvignon blanc:
   is: white wine
   usda: 173201
   per100g: { kcal: 81, protein: 0.1, carb: 2.1, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 10.3 }
-  names: { en: sauvignon | sancerre | pouilly-fumé | fumé blanc | oyster bay sauvignon blanc | oyster bay sauvignon, ru: совиньон блан | совиньон, bg: совиньон блан | совиньон, zh: 长相思, uk: совіньйон блан, he: סוביניון בלאן | סובניון בלאן | סוביניון | סובניון }
+  names: { en: sauvignon | sancerre | pouilly-fumé | fumé blanc | oyster bay sauvignon blanc | oyster bay sauvignon, ru: совиньон блан | совиньон, bg: совиньон блан | совиньон, zh: 长相思, uk: совіньйон блан, he: סוביניון בלאן | סובניון בלאן | סוביניון | סובניון, ko: 소비뇽블랑, ja: ソーヴィニヨンブラン }
 
 pinot grigio:
   is: white wine
@@ -224,13 +224,13 @@ riesling:
   is: white wine
   usda: 173200
   per100g: { kcal: 80, protein: 0.1, carb: 3.7, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 9.3 }
-  names: { cs: ryzlink | ryzlink rýnský | ryzlink vlašský, ru: рислинг, zh: 雷司令, bg: ризлинг, he: ריזלינג }
+  names: { cs: ryzlink | ryzlink rýnský | ryzlink vlašský, ru: рислинг, zh: 雷司令, bg: ризлинг, he: ריזלינג, ko: 리슬링, ja: リースリング }
 
 moscato:
   is: white wine
   usda: 174849
   per100g: { kcal: 82, protein: 0.1, carb: 5.2, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 8.7 }
-  names: { en: moscatel | muscat | moscato d'asti, he: מוסקטו }
+  names: { en: moscatel | muscat | moscato d'asti, he: מוסקטו, ko: 모스카토 }
 
 dessert wine:
   is: wine
@@ -258,7 +258,7 @@ marsala:
   usda: 93402000
   nearest: true
   per100g: { kcal: 160, protein: 0.2, carb: 13.7, fat: 0, fibre: 0, sugar: 7.8, sodium: 9, alcohol: 15.3 }
-  names: { en: marsala wine, he: מרסלה }
+  names: { en: marsala wine, he: מרסלה, ja: マルサラ }
 
 madeira:
   is: dessert wine
@@ -273,7 +273,7 @@ vermouth:
   nearest: true
   per100g: { kcal: 152, protein: 0.2, carb: 11.7, fat: 0, fibre: 0, sugar: 1.1, sodium: 9, alcohol: 14.9 }
   serving: 60
-  names: { en: vermut | sweet vermouth | dry vermouth | lillet | cinzano | noilly prat | carpano | cocchi | dolin | punt e mes | dubonnet | martini rosso | martini bianco | antica formula | quinquina, es: vermut | vermú, de: wermut, ru: вермут | мартини бьянко, pt: vermute, he: ורמוט, el: βερμούτ, fr: noilly }
+  names: { en: vermut | sweet vermouth | dry vermouth | lillet | cinzano | noilly prat | carpano | cocchi | dolin | punt e mes | dubonnet | martini rosso | martini bianco | antica formula | quinquina, es: vermut | vermú, de: wermut, ru: вермут | мартини бьянко, pt: vermute, he: ורמוט, el: βερμούτ, fr: noilly, ja: ベルモット }
 
 sake:
   is: alcohol
@@ -353,7 +353,7 @@ tequila:
   is: spirits
   usda: 93505100
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: mezcal | mescal | reposado | patrón | don julio | jose cuervo | casamigos | blanco tequila | añejo tequila | espolon | herradura | hornitos | el jimador | cazadores | clase azul | sauza | cuervo | lunazul | del maguey | sotol | raicilla | espadin, ru: текила, uk: текіла, bg: текила, el: τεκίλα, tr: tekila, he: טקילה, zh: 龙舌兰, ja: テキーラ, ko: 데킬라 }
+  names: { en: mezcal | mescal | reposado | patrón | don julio | jose cuervo | casamigos | blanco tequila | añejo tequila | espolon | herradura | hornitos | el jimador | cazadores | clase azul | sauza | cuervo | lunazul | del maguey | sotol | raicilla | espadin, ru: текила, uk: текіла, bg: текила, el: τεκίλα, tr: tekila, he: טקילה, zh: 龙舌兰, ja: テキーラ, ko: 데킬라, th: เตกีล่า }
 
 whiskey:
   is: spirits
@@ -365,7 +365,7 @@ bourbon:
   is: whiskey
   usda: 93502000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: jack daniel's | jim beam | maker's mark | wild turkey | buffalo trace | tennessee whiskey | bulleit | woodford | woodford reserve | knob creek | four roses | old forester | evan williams | elijah craig | basil hayden | angel's envy | blanton's | eagle rare | jack daniels | makers mark, ru: бурбон, zh: 波本, ja: バーボン | ジムビーム, tr: burbon, he: ברבן | בורבון }
+  names: { en: jack daniel's | jim beam | maker's mark | wild turkey | buffalo trace | tennessee whiskey | bulleit | woodford | woodford reserve | knob creek | four roses | old forester | evan williams | elijah craig | basil hayden | angel's envy | blanton's | eagle rare | jack daniels | makers mark, ru: бурбон, zh: 波本, ja: バーボン | ジムビーム, tr: burbon, he: ברבן | בורבון, ko: 버번 }
 
 brandy:
   is: spirits
@@ -427,14 +427,14 @@ irish cream:
   allergens: [dairy]
   tags: [dairy, lactose]
   serving: 50
-  names: { en: baileys | bailey's | cream liqueur | amarula | rumchata, es: crema de orujo | crema de whisky, ru: бейлис, uk: бейліс, zh: 百利甜, ja: ベイリーズ, he: בייליס }
+  names: { en: baileys | bailey's | cream liqueur | amarula | rumchata, es: crema de orujo | crema de whisky, ru: бейлис, uk: бейліс, zh: 百利甜, ja: ベイリーズ, he: בייליס, ko: 아이리시크림 }
 
 amaretto:
   is: liqueur
   usda: 93201000
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   usually: [treeNuts]
-  names: { en: disaronno | almond liqueur, ru: амаретто, uk: амарето, ja: アマレット, he: אמרטו, pt: amarguinha | amêndoa amarga }
+  names: { en: disaronno | almond liqueur, ru: амаретто, uk: амарето, ja: アマレット, he: אמרטו, pt: amarguinha | amêndoa amarga, ko: 아마레토 }
 
 hazelnut liqueur:
   is: liqueur
@@ -489,7 +489,7 @@ limoncello:
   usda: 93201000
   nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
-  names: { en: lemon liqueur, ru: лимончелло, he: לימונצ'לו }
+  names: { en: lemon liqueur, ru: лимончелло, he: לימונצ'לו, ja: リモンチェッロ }
 
 aperol:
   is: liqueur
@@ -497,14 +497,14 @@ aperol:
   nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   serving: 60
-  names: { ru: апероль, uk: апероль, he: אפרול }
+  names: { ru: апероль, uk: апероль, he: אפרול, ko: 아페롤, ja: アペロール }
 
 campari:
   is: liqueur
   usda: 93201000
   nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
-  names: { ru: кампари, ja: カンパリ, he: קמפרי }
+  names: { ru: кампари, ja: カンパリ, he: קמפרי, ko: 캄파리 }
 
 amaro:
   is: liqueur

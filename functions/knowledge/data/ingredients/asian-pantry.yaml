@@ -187,7 +187,7 @@ fish sausage:
   usually: [soy, gluten, egg]
   sometimes: [dairy, shellfish]
   serving: 70
-  names: { ko: 분홍소시지 | 분홍소세지 | 옛날소시지 | 옛날소세지 | 어육소시지 | 어육소세지, ja: 魚肉ソーセージ }
+  names: { ko: 분홍소시지 | 분홍소세지 | 옛날소시지 | 옛날소세지 | 어육소시지 | 어육소세지, ja: 魚肉ソーセージ, zh: 鱼肠 }
 
 cured smoked duck:
   is: duck

@@ -24,7 +24,7 @@ grana padano:
   usually: [egg]
   tags: [rennet]
   serving: 15
-  names: { en: grana | padano, it: grana | grana padano | trentingrana | lodigiano | raspadura | granone | scaglie, ru: грана падано | грана подано, uk: грана падано, ja: グラナパダーノ, ko: 그라나파다노, de: hartkäse, cs: gran moravia | moravia, he: גרנה פדנו | גרנה | פדנו }
+  names: { en: grana | padano, it: grana | grana padano | trentingrana | lodigiano | raspadura | granone | scaglie, ru: грана падано | грана подано, uk: грана падано, ja: グラナパダーノ, ko: 그라나파다노, de: hartkäse, cs: gran moravia | moravia, he: גרנה פדנו | גרנה | פדנו, zh: 哥瑞纳 }
 
 pecorino:
   is: cheese
@@ -48,7 +48,7 @@ buffalo mozzarella:
   per100g: { kcal: 299, protein: 22.2, carb: 2.4, fat: 22.1, fibre: 0, sugar: 0, sodium: 486 }
   tags: [rennet]
   serving: 100
-  names: { en: mozzarella di bufala | bufala, es: mozzarella de búfala, fr: mozzarella de bufflonne | bufflonne, it: mozzarella di bufala | bufala, de: büffelmozzarella, pt: mussarela de búfala, nl: buffelmozzarella, sv: buffelmozzarella, ja: バッファローモッツァレラ, he: מוצרלה באפלו | מוצרלת באפלו | בופלה }
+  names: { en: mozzarella di bufala | bufala, es: mozzarella de búfala, fr: mozzarella de bufflonne | bufflonne, it: mozzarella di bufala | bufala, de: büffelmozzarella, pt: mussarela de búfala, nl: buffelmozzarella, sv: buffelmozzarella, ja: バッファローモッツァレラ, he: מוצרלה באפלו | מוצרלת באפלו | בופלה, ko: 부팔라, zh: 水牛芝士 }
 
 burrata:
   is: cheese
@@ -65,13 +65,13 @@ scamorza:
   nearest: true
   per100g: { kcal: 351, protein: 25.6, carb: 2.1, fat: 26.6, fibre: 0, sugar: 0.6, sodium: 727 }
   serving: 45
-  names: { en: provola, it: scamorza | provola, ru: скаморца, he: סקמורצה }
+  names: { en: provola, it: scamorza | provola, ru: скаморца, he: סקמורצה, ko: 스카모르차, ja: スカモルツァ }
 
 provolone:
   is: cheese
   usda: 170850
   per100g: { kcal: 351, protein: 25.6, carb: 2.1, fat: 26.6, fibre: 0, sugar: 0.6, sodium: 727 }
-  names: { en: provolone cheese | provel | prov | sharp prov | provo, es: provolone, it: provolone, ru: проволоне, ar: بروفولون, zh: 普罗卧干酪, ja: プロヴォローネ, ko: 프로볼로네, he: פרובולונה | פרובולון }
+  names: { en: provolone cheese | provel | prov | sharp prov | provo, es: provolone, it: provolone, ru: проволоне, ar: بروفولون, zh: 普罗卧干酪, ja: プロヴォローネ, ko: 프로볼로네, he: פרובולונה | פרובולון, th: โพรโวโลน }
 
 ricotta:
   is: cheese
@@ -105,14 +105,14 @@ taleggio:
   nearest: true
   per100g: { kcal: 327, protein: 20.1, carb: 0.5, fat: 27.3, fibre: 0, sugar: 0.5, sodium: 800 }
   tags: [rennet]
-  names: { ru: таледжио, ja: タレッジョ, he: טלג'יו }
+  names: { ru: таледжио, ja: タレッジョ, he: טלג'יו, ko: 탈레지오 }
 
 fontina:
   is: cheese
   usda: 170843
   per100g: { kcal: 389, protein: 25.6, carb: 1.6, fat: 31.1, fibre: 0, sugar: 1.6, sodium: 800 }
   tags: [rennet]
-  names: { en: fontal | toma cheese, it: toma, he: פונטינה }
+  names: { en: fontal | toma cheese, it: toma, he: פונטינה, ko: 폰티나, ja: フォンティーナ }
 
 asiago:
   is: cheese
@@ -120,7 +120,7 @@ asiago:
   per100g: { kcal: 412, protein: 29.9, carb: 8.4, fat: 28.8, fibre: 0, sugar: 0.4, sodium: 1398 }
   tags: [rennet]
   serving: 25
-  names: { en: montasio | piave | castelmagno, it: asiago | montasio | bra duro | raschera | bagoss | monte veronese | puzzone | formaggio di fossa | casolet }
+  names: { en: montasio | piave | castelmagno, it: asiago | montasio | bra duro | raschera | bagoss | monte veronese | puzzone | formaggio di fossa | casolet, ko: 아시아고 }
 
 caciocavallo:
   is: cheese
@@ -148,13 +148,13 @@ roquefort:
   usda: 171250
   per100g: { kcal: 369, protein: 21.5, carb: 2, fat: 30.6, fibre: 0, sugar: 0, sodium: 1809 }
   tags: [rennet]
-  names: { fr: roquefort, ru: рокфор, uk: рокфор, bg: рокфор, el: ροκφόρ, tr: rokfor, ar: ريكفورد | روكفور | ركفورد, he: רוקפור, ja: ロックフォール, cs: rokfór, es: roque | roquefor }
+  names: { fr: roquefort, ru: рокфор, uk: рокфор, bg: рокфор, el: ροκφόρ, tr: rokfor, ar: ريكفورد | روكفور | ركفورد, he: רוקפור, ja: ロックフォール, cs: rokfór, es: roque | roquefor, ko: 로크포르, zh: 洛克福 }
 
 stilton:
   is: blue cheese
   usda: 14101010
   per100g: { kcal: 353, protein: 21.4, carb: 2.3, fat: 28.7, fibre: 0, sugar: 0.5, sodium: 1146 }
-  names: { en: shropshire blue }
+  names: { en: shropshire blue, ko: 스틸턴, ja: スティルトン }
 
 cheddar:
   is: cheese
@@ -177,20 +177,20 @@ monterey jack:
   usda: 170844
   per100g: { kcal: 373, protein: 24.5, carb: 0.7, fat: 30.3, fibre: 0, sugar: 0.5, sodium: 600 }
   serving: 30
-  names: { en: jack cheese | monterrey jack | cheddar jack | jack cheddar | mexican cheese | jack, ja: モントレージャック, ko: 몬테레이잭 }
+  names: { en: jack cheese | monterrey jack | cheddar jack | jack cheddar | mexican cheese | jack, ja: モントレージャック, ko: 몬테레이잭, zh: 蒙特利杰克 }
 
 pepper jack:
   is: monterey jack
   usda: 14106200
   per100g: { kcal: 392, protein: 22.6, carb: 1.9, fat: 32.6, fibre: 0, sugar: 0.5, sodium: 662 }
-  names: { en: pepperjack | pepper jack cheese }
+  names: { en: pepperjack | pepper jack cheese, ko: 페퍼잭, ja: ペッパージャック }
 
 colby:
   is: cheese
   usda: 173416
   per100g: { kcal: 394, protein: 23.8, carb: 2.6, fat: 32.1, fibre: 0, sugar: 0.5, sodium: 604 }
   serving: 30
-  names: { en: colby jack }
+  names: { en: colby jack, ko: 콜비 | 콜비잭, ja: コルビージャック }
 
 muenster:
   is: cheese
@@ -219,7 +219,7 @@ comté:
   nearest: true
   per100g: { kcal: 413, protein: 29.8, carb: 0.4, fat: 32.3, fibre: 0, sugar: 0.4, sodium: 714 }
   tags: [rennet]
-  names: { en: beaufort | abondance, fr: comté | beaufort, ru: конте, he: קומטה | קונטה }
+  names: { en: beaufort | abondance, fr: comté | beaufort, ru: конте, he: קומטה | קונטה, ko: 콩테 | 꽁떼, ja: コンテ, zh: 孔泰 }
 
 raclette cheese:
   is: cheese
@@ -227,7 +227,7 @@ raclette cheese:
   nearest: true
   per100g: { kcal: 389, protein: 25.6, carb: 1.6, fat: 31.1, fibre: 0, sugar: 1.6, sodium: 800 }
   serving: 60
-  names: { en: morbier | mont d'or | raclette | vacherin mont d'or | vacherin fribourgeois | baked vacherin | vacherin cheese, fr: fromage à raclette | morbier | raclette | savoyarde | à la savoyarde, de: raclettekäse, ru: раклет, ja: ラクレット, ko: 라클렛, he: רקלט, th: แร็กเล็ตต์ }
+  names: { en: morbier | mont d'or | raclette | vacherin mont d'or | vacherin fribourgeois | baked vacherin | vacherin cheese, fr: fromage à raclette | morbier | raclette | savoyarde | à la savoyarde, de: raclettekäse, ru: раклет, ja: ラクレット, ko: 라클렛, he: רקלט, th: แร็กเล็ตต์, zh: 拉可雷特 }
 
 alpine cheese:
   is: cheese
@@ -341,14 +341,14 @@ edam:
   usda: 173419
   per100g: { kcal: 357, protein: 25, carb: 1.4, fat: 28.6, fibre: 0, sugar: 0, sodium: 973 }
   serving: 30
-  names: { en: edammer | mimolette | queso de bola, de: edamer, pt: queijo flamengo | queijo prato | queijo da ilha | queijo do reino | canastra | meia cura, nl: edammer | leidse kaas | komijnekaas | boerenkaas, cs: eidam | eidamský, ru: эдам, el: ένταμ, ko: 에담, bg: едамер, uk: едам, pl: edamski, he: אדם גבינה | גבינת אדם }
+  names: { en: edammer | mimolette | queso de bola, de: edamer, pt: queijo flamengo | queijo prato | queijo da ilha | queijo do reino | canastra | meia cura, nl: edammer | leidse kaas | komijnekaas | boerenkaas, cs: eidam | eidamský, ru: эдам, el: ένταμ, ko: 에담, bg: едамер, uk: едам, pl: edamski, he: אדם גבינה | גבינת אדם, ja: エダム, zh: 艾登, th: อีแดม }
 
 havarti:
   is: cheese
   usda: 14102010
   per100g: { kcal: 371, protein: 23.2, carb: 2.8, fat: 29.7, fibre: 0, sugar: 0.5, sodium: 560 }
   serving: 30
-  names: { en: danbo | esrom | butterkäse }
+  names: { en: danbo | esrom | butterkäse, ko: 하바티 }
 
 tilsit:
   is: cheese
@@ -362,7 +362,7 @@ smoked cheese:
   usda: 171241
   nearest: true
   per100g: { kcal: 356, protein: 24.9, carb: 2.2, fat: 27.4, fibre: 0, sugar: 2.2, sodium: 819 }
-  names: { en: oscypek, de: räucherkäse, nl: rookkaas, pl: oscypek | oscypkiem | oscypki, cs: oštěpek | parenica | oštěpkový | korbáčiky | korbáčky, el: μετσοβόνε, bg: пушено сирене | пушен кашкавал, es: san simón | queso ahumado, ru: косичка, uk: копчений сир, tr: füme peynir | isli peynir, he: גבינה מעושנת }
+  names: { en: oscypek, de: räucherkäse, nl: rookkaas, pl: oscypek | oscypkiem | oscypki, cs: oštěpek | parenica | oštěpkový | korbáčiky | korbáčky, el: μετσοβόνε, bg: пушено сирене | пушен кашкавал, es: san simón | queso ahumado, ru: косичка, uk: копчений сир, tr: füme peynir | isli peynir, he: גבינה מעושנת, ja: スモークチーズ }
 
 string cheese:
   is: cheese
@@ -378,7 +378,7 @@ manchego:
   per100g: { kcal: 413, protein: 29.8, carb: 0.4, fat: 32.3, fibre: 0, sugar: 0.4, sodium: 714 }
   tags: [rennet]
   serving: 40
-  names: { en: idiazabal | mahon | tetilla | zamorano, es: manchego | queso manchego | queso curado | idiazábal | torta del casar | queso de tetilla | arzúa | roncal, ru: манчего, he: מנצ'גו }
+  names: { en: idiazabal | mahon | tetilla | zamorano, es: manchego | queso manchego | queso curado | idiazábal | torta del casar | queso de tetilla | arzúa | roncal, ru: манчего, he: מנצ'גו, ko: 만체고, ja: マンチェゴ, zh: 曼彻格 }
 
 queso fresco:
   is: cheese

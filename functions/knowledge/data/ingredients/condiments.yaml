@@ -118,7 +118,7 @@ salted shrimp:
   per100g: { kcal: 100, protein: 20.4, carb: 0, fat: 1.4, fibre: 0, sugar: 0, sodium: 870 }
   role: seasoning
   serving: 6
-  names: { en: saeujeot | fermented shrimp, ms: cincalok | cencaluk, ja: アミの塩辛, ko: 새우젓, vi: tôm chua | mắm tôm chua, th: กุ้งจ่อม }
+  names: { en: saeujeot | fermented shrimp, ms: cincalok | cencaluk, ja: アミの塩辛, ko: 새우젓, vi: tôm chua | mắm tôm chua, th: กุ้งจ่อม | เคยเค็ม }
 
 miso:
   is: soy
@@ -318,7 +318,7 @@ black vinegar:
   nearest: true
   per100g: { kcal: 18, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   usually: [gluten]
-  names: { en: chinkiang vinegar | zhenjiang vinegar | chinese vinegar | chinese black vinegar, zh: 陈醋 | 香醋 | 黑醋 | 老醋 | 乌醋, ja: 黒酢, ko: 흑초 }
+  names: { en: chinkiang vinegar | zhenjiang vinegar | chinese vinegar | chinese black vinegar, zh: 陈醋 | 香醋 | 黑醋 | 老醋 | 乌醋, ja: 黒酢, ko: 흑초, th: จิ๊กโฉ่ว }
 
 malt vinegar:
   is: vinegar
@@ -335,7 +335,7 @@ mirin:
   tags: [alcohol, sugar]
   role: seasoning
   serving: 10
-  names: { en: sweet rice wine | sweet sake, ru: мирин, zh: 味醂 | 味淋, ja: みりん | 味醂, ko: 미림 | 맛술, uk: мірін, he: מירין }
+  names: { en: sweet rice wine | sweet sake, ru: мирин, zh: 味醂 | 味淋, ja: みりん | 味醂, ko: 미림 | 맛술, uk: мірін, he: מירין, th: มิริน }
 
 shaoxing wine:
   usda: 93401100

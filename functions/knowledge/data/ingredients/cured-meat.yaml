@@ -36,7 +36,7 @@ speck:
   nearest: true
   per100g: { kcal: 195, protein: 27.8, carb: 0.3, fat: 8.3, fibre: 0, sugar: 0, sodium: 2695 }
   serving: 40
-  names: { en: tyrolean ham, it: speck, de: schinkenspeck | tiroler speck, ru: спек | шпек, he: שפק }
+  names: { en: tyrolean ham, it: speck, de: schinkenspeck | tiroler speck, ru: спек | шпек, he: שפק, ja: スペック }
 
 bacon:
   is: cured meat
@@ -78,7 +78,7 @@ pancetta:
   nearest: true
   per100g: { kcal: 393, protein: 13.7, carb: 0, fat: 37.1, fibre: 0, sugar: 0.4, sodium: 751 }
   serving: 30
-  names: { fr: ventrèche, it: pancetta, ru: панчетта, bg: панчета, ja: パンチェッタ, ko: 판체타, cs: panchetta, he: פנצ'טה, th: แพนเชตต้า }
+  names: { fr: ventrèche, it: pancetta, ru: панчетта, bg: панчета, ja: パンチェッタ, ko: 판체타, cs: panchetta, he: פנצ'טה, th: แพนเชตต้า, zh: 意式培根 }
 
 guanciale:
   is: bacon
@@ -102,7 +102,7 @@ coppa:
   nearest: true
   per100g: { kcal: 269, protein: 16.5, carb: 0, fat: 22, fibre: 0, sugar: 0, sodium: 1250 }
   serving: 40
-  names: { en: capicola | capocollo | capicollo | gabagool | lonza | culatello | lomo embuchado | lomo iberico | lonzino | fiocco | cappicola | cappy | capacola | hot cappy, es: lomo embuchado | caña de lomo, fr: lonzo | lonzu, it: coppa | capocollo | culatello, ru: коппа, bg: филе елена, el: λούντζα | απάκι | σύγλινο }
+  names: { en: capicola | capocollo | capicollo | gabagool | lonza | culatello | lomo embuchado | lomo iberico | lonzino | fiocco | cappicola | cappy | capacola | hot cappy, es: lomo embuchado | caña de lomo, fr: lonzo | lonzu, it: coppa | capocollo | culatello, ru: коппа, bg: филе елена, el: λούντζα | απάκι | σύγλινο, ko: 코파, ja: コッパ }
 
 bresaola:
   is: beef
@@ -110,7 +110,7 @@ bresaola:
   per100g: { kcal: 153, protein: 31.1, carb: 2.8, fat: 1.9, fibre: 0, sugar: 2.7, sodium: 2790 }
   tags: [processed]
   serving: 60
-  names: { en: air-dried beef | dried beef | cured beef | cecina | chipped beef | carne seca, es: cecina | tasajo, fr: viande des grisons | viande séchée | grisons, it: bresaola | carne salada, de: bündnerfleisch | mostbröckli, pt: carne seca | charque, nl: rookvlees, ru: брезаола, he: ברזאולה }
+  names: { en: air-dried beef | dried beef | cured beef | cecina | chipped beef | carne seca, es: cecina | tasajo, fr: viande des grisons | viande séchée | grisons, it: bresaola | carne salada, de: bündnerfleisch | mostbröckli, pt: carne seca | charque, nl: rookvlees, ru: брезаола, he: ברזאולה, ko: 브레사올라, ja: ブレザオラ }
 
 pastrami:
   is: beef
@@ -180,7 +180,7 @@ pork floss:
   tags: [processed]
   role: topping
   serving: 15
-  names: { en: meat floss | rousong, th: หมูหยอง | หยอง, vi: chà bông | ruốc thịt | ruốc heo | chà bông heo | chà bông gà | ruốc gà, zh: 肉松 }
+  names: { en: meat floss | rousong, th: หมูหยอง | หยอง, vi: chà bông | ruốc thịt | ruốc heo | chà bông heo | chà bông gà | ruốc gà, zh: 肉松, ko: 러우쑹, ja: 肉でんぶ }
 
 luncheon meat:
   is: cured meat
@@ -253,7 +253,7 @@ bratwurst:
   per100g: { kcal: 333, protein: 13.7, carb: 2.9, fat: 29.2, fibre: 0, sugar: 0, sodium: 846 }
   sometimes: [celery]
   serving: 130
-  names: { en: brat | rostbratwurst | german sausage | nuremberg sausage | thuringer, de: bratwurst | bratwürste | rostbratwurst | rostbratwürstchen | nürnberger, nl: braadworst, zh: 德国香肠 | 德式香肠 | 德肠, he: בראטוורסט }
+  names: { en: brat | rostbratwurst | german sausage | nuremberg sausage | thuringer, de: bratwurst | bratwürste | rostbratwurst | rostbratwürstchen | nürnberger, nl: braadworst, zh: 德国香肠 | 德式香肠 | 德肠 | 纽伦堡香肠 | 图林根香肠, he: בראטוורסט, ko: 브라트부르스트 | 부어스트, ja: ブラートヴルスト }
 
 weisswurst:
   is: sausage
@@ -261,7 +261,7 @@ weisswurst:
   per100g: { kcal: 341, protein: 14, carb: 0, fat: 31.7, fibre: 0, sugar: 0, sodium: 60 }
   sometimes: [celery]
   serving: 140
-  names: { en: white sausage | veal sausage, fr: saucisse de veau, de: weißwurst | weißwürste }
+  names: { en: white sausage | veal sausage, fr: saucisse de veau, de: weißwurst | weißwürste, ja: ヴァイスヴルスト }
 
 frankfurter:
   is: sausage
@@ -285,7 +285,7 @@ kielbasa:
   usda: 25221310
   per100g: { kcal: 337, protein: 12.5, carb: 5, fat: 29.7, fibre: 0, sugar: 2.4, sodium: 1062 }
   serving: 120
-  names: { en: polish sausage | smoked sausage | kransky | kabanos | cabanossi | kolbasz | hot link, fr: saucisse de morteau | montbéliard | saucisse fumée, de: krakauer | mettwurst | mettenden | cabanossi | debreziner | pinkel | pfefferbeißer | polnische | bregenwurst, nl: rookworst, pl: kabanos, ru: охотничьи колбаски, uk: мисливські ковбаски | пікниця, zh: 红肠, cs: čabajka | ostravská klobása | cigáro, he: קבנוס }
+  names: { en: polish sausage | smoked sausage | kransky | kabanos | cabanossi | kolbasz | hot link, fr: saucisse de morteau | montbéliard | saucisse fumée, de: krakauer | mettwurst | mettenden | cabanossi | debreziner | pinkel | pfefferbeißer | polnische | bregenwurst, nl: rookworst, pl: kabanos, ru: охотничьи колбаски, uk: мисливські ковбаски | пікниця, zh: 红肠, cs: čabajka | ostravská klobása | cigáro, he: קבנוס, ko: 킬바사 }
 
 chorizo:
   is: sausage
@@ -309,7 +309,7 @@ merguez:
   per100g: { kcal: 341, protein: 13.3, carb: 3.4, fat: 28.7, fibre: 0, sugar: 1, sodium: 866 }
   tags: [processed]
   serving: 110
-  names: { en: lamb sausage | merguez sausage, fr: merguez, ar: مرقاز, he: מרגז }
+  names: { en: lamb sausage | merguez sausage, fr: merguez, ar: مرقاز, he: מרגז, ja: メルゲーズ }
 
 sucuk:
   is: beef
@@ -327,7 +327,7 @@ chinese sausage:
   per100g: { kcal: 407, protein: 22.6, carb: 1.6, fat: 33.7, fibre: 0, sugar: 0, sodium: 2260 }
   usually: [soy, gluten]
   serving: 40
-  names: { en: lap cheong | lap cheung | lap chong | taiwanese sausage, th: กุนเชียง, vi: lạp xưởng | lạp xường | lạp sườn, id: lapciong, zh: 腊肠, nl: fa chong | fachong | fa tjong }
+  names: { en: lap cheong | lap cheung | lap chong | taiwanese sausage, th: กุนเชียง, vi: lạp xưởng | lạp xường | lạp sườn, id: lapciong, zh: 腊肠, nl: fa chong | fachong | fa tjong, ko: 라창, ja: 腸詰め }
 
 vietnamese pork sausage:
   is: pork
@@ -383,7 +383,7 @@ nduja:
   per100g: { kcal: 341, protein: 19.3, carb: 2.6, fat: 28.1, fibre: 0, sugar: 0, sodium: 983 }
   role: topping
   serving: 25
-  names: { en: n'duja, ru: ндуйя, ja: ンドゥイヤ, he: אנדויה | נדויה }
+  names: { en: n'duja, ru: ндуйя, ja: ンドゥイヤ, he: אנדויה | נדויה, ko: 은두야 }
 
 sobrasada:
   is: cured meat
@@ -400,7 +400,7 @@ mortadella:
   per100g: { kcal: 311, protein: 16.4, carb: 3.1, fat: 25.4, fibre: 0, sugar: 0, sodium: 1246 }
   usually: [treeNuts]
   sometimes: [dairy]
-  names: { en: mortadela, es: mortadela, fr: mortadelle, pt: mortadela, ru: мортаделла, el: μορταδέλα, ar: مرتديلا, ja: モルタデッラ, it: mortazza, bg: мортадела, he: מורטדלה }
+  names: { en: mortadela, es: mortadela, fr: mortadelle, pt: mortadela, ru: мортаделла, el: μορταδέλα, ar: مرتديلا, ja: モルタデッラ, it: mortazza, bg: мортадела, he: מורטדלה, ko: 모르타델라, zh: 摩泰台拉, th: มอร์ทาเดลลา }
 
 bologna:
   is: sausage

@@ -131,7 +131,7 @@ clotted cream:
   per100g: { kcal: 343, protein: 2, carb: 3.8, fat: 35.6, fibre: 0, sugar: 2.9, sodium: 21 }
   role: topping
   serving: 35
-  names: { en: kaymak | kajmak | devonshire cream | cornish cream, de: kajmak, ru: каймак, bg: каймак, el: καϊμάκι | στάκα, tr: kaymak | kaymaklı | kaymağı, ar: قشطة | قشدة | قيمر, ja: クロテッドクリーム }
+  names: { en: kaymak | kajmak | devonshire cream | cornish cream, de: kajmak, ru: каймак, bg: каймак, el: καϊμάκι | στάκα, tr: kaymak | kaymaklı | kaymağı, ar: قشطة | قشدة | قيمر, ja: クロテッドクリーム, ko: 클로티드크림, zh: 凝脂奶油 }
 
 sour cream:
   is: cream
@@ -146,7 +146,7 @@ crème fraîche:
   nearest: true
   per100g: { kcal: 292, protein: 2.2, carb: 3, fat: 30.9, fibre: 0, sugar: 3, sodium: 34 }
   serving: 30
-  names: { fr: crème fraîche | crème épaisse | crème crue, de: crème fraîche, sv: crème fraiche | fraiche, ru: крем-фреш, he: קרם פרש, bg: крем фреш, uk: крем-фреш, el: κρεμ φρες, cs: cremefresh }
+  names: { fr: crème fraîche | crème épaisse | crème crue, de: crème fraîche, sv: crème fraiche | fraiche, ru: крем-фреш, he: קרם פרש, bg: крем фреш, uk: крем-фреш, el: κρεμ φρες, cs: cremefresh, ko: 크렘프레슈 | 크렘프레쉬, ja: クレームフレーシュ }
 
 yogurt:
   is: dairy
@@ -180,13 +180,13 @@ labneh:
   nearest: true
   per100g: { kcal: 97, protein: 9, carb: 4, fat: 5, fibre: 0, sugar: 4, sodium: 35 }
   serving: 70
-  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca, ru: лабне | сюзьма, tr: labne, ar: لبنة, he: לבנה | לאבנה | לבאנה | לבנייה, bg: лабне, el: λαμπνέ | ξύγαλο, uk: лабне }
+  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca, ru: лабне | сюзьма, tr: labne, ar: لبنة, he: לבנה | לאבנה | לבאנה | לבנייה, bg: лабне, el: λαμπνέ | ξύγαλο, uk: лабне, ko: 라브네 }
 
 kefir:
   is: milk
   usda: 11115400
   per100g: { kcal: 52, protein: 3.6, carb: 7.5, fat: 1, fibre: 0, sugar: 6.9, sodium: 38 }
-  names: { en: ryazhenka | filmjölk, es: kéfir | kumis, fr: kéfir, sv: filmjölk | fil, pl: kefir, cs: kefír | acidofilní mléko, ru: кефир | ряженка | кумыс | варенец | снежок, uk: кефір | ряжанка | гуслянка, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير }
+  names: { en: ryazhenka | filmjölk, es: kéfir | kumis, fr: kéfir, sv: filmjölk | fil, pl: kefir, cs: kefír | acidofilní mléko, ru: кефир | ряженка | кумыс | варенец | снежок, uk: кефір | ряжанка | гуслянка, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير, ko: 케피어, ja: ケフィア, zh: 开菲尔 }
 
 kashk:
   is: yogurt
@@ -209,7 +209,7 @@ brown butter:
   usda: 173410
   nearest: true
   per100g: { kcal: 717, protein: 0.9, carb: 0.1, fat: 81.1, fibre: 0, sugar: 0.1, sodium: 643 }
-  names: { en: browned butter | beurre noisette | burnt butter | nut-brown butter | noisette butter, es: mantequilla avellana | mantequilla tostada, fr: beurre noisette, it: burro nocciola, de: braune butter, sv: brynt smör, ja: 焦がしバター, nl: bruine boter, cs: hnědé máslo | oříškové máslo hnědé, pl: palone masło, he: חמאה חומה, bg: кафяво масло, pt: manteiga queimada }
+  names: { en: browned butter | beurre noisette | burnt butter | nut-brown butter | noisette butter, es: mantequilla avellana | mantequilla tostada, fr: beurre noisette, it: burro nocciola, de: braune butter, sv: brynt smör, ja: 焦がしバター, nl: bruine boter, cs: hnědé máslo | oříškové máslo hnědé, pl: palone masło, he: חמאה חומה, bg: кафяво масло, pt: manteiga queimada, ko: 브라운버터 | 뵈르누아제트 }
 
 ghee:
   is: butter
@@ -225,7 +225,7 @@ egg:
   tags: [egg]
   role: protein
   serving: 55
-  names: { en: hen egg | hen's egg | chicken egg | whole egg | free-range egg | cage-free egg | egg wash | eggy | anda | tamago | itlog | gyeran | mutta | muttai | ande | egg beaters | 63 degree egg | jammy egg | slow egg | sunny egg | sunny up | clarence court | burford brown | hardboiled | hen eggs | dippy egg | eggz | guddu | khai | onsen, es: huevo | huevos | ous | ou ferrat | ous ferrats | ou dur, fr: œuf | œufs | oeuf | œuf parfait | œuf mollet | œuf bio parfait, it: uovo | uova | ova | ovetto, de: ei | eier | hühnerei | vollei | eiern | solei | soleier, pt: ovo | ovos | ovinho | zoiudo | ovo zoiudo, nl: ei | eieren | eitje | eier | scharrelei | eipoeder | scharrelkipeiwit, sv: ägg | ägghalvor, pl: jajko | jajka | jaja | jajeczny | jajkiem | jajo | jaj | jajek, cs: vejce | vajíčko | vaječný | vejcem | vajec, ru: яйцо | яйца | яичный | яиц | куриное яйцо | яйцом, uk: яйце | яйця | яєчний | яєць, bg: яйце | яйца | яйчен, el: αυγό | αυγά | αβγό | αβγά, tr: yumurta | yumurtalı, ar: بيض | بيضة | ايج, he: ביצה | ביצים | ביצת | ביצי | ביצה קשה | ביצה חומה | ביצה עלומה | ביצה רכה | חמינדוס | ביצת חופש | ביצי חופש | ביצה חצי רכה | עלומה | אגז, hi: अंडा | अंडे | एग | अण्डा | अन्डा | बैदा, th: ไข่ | ไข่ไก่ | ไข่ต้ม | ไข่ลวก | ไข่ออนเซ็น | ไข่ยางมะตูม | ไข่ดอง | ไข่น้ำ | เอ้ก | ใข่ | ไข่แข็ง | ลูกรอก | ออนเซ็น | ออนเซน, vi: trứng | trứng gà | hột gà | trứng gà ta | trứng non | trứng lòng đào | trứng ốp | trứng chần | trứng luộc | trứng trần | hột gà ta, id: telur | telor | telur ayam | endog | telor ayam | telur rebus | telor rebus | ndog | telur bulat | telur ayam kampung | tlr, ms: telur | telur ayam | telor | telur rebus | tlr, zh: 鸡蛋 | 蛋 | 蛋花 | 滑蛋 | 蛋类 | 鸡子 | 蛋液 | 蛋皮 | 蛋丝 | 土鸡蛋 | 全蛋 | 卵 | 溏心 | 半熟蛋 | 溏心蛋 | 窝蛋 | 笨鸡蛋 | 柴鸡蛋 | 无菌蛋 | 芙蓉 | 蛋酥 | 凤凰 | 初生蛋 | 鸡旦 | 旦 | 木樨 | 蛋碎 | 卧果儿 | 蛋多多, ja: 卵 | 玉子 | たまご | タマゴ | エッグ | 鶏卵 | 生卵 | 半熟卵 | 月見 | 玉 | 半熟玉子 | ゆで卵 | 錦糸卵 | 親子, ko: 계란 | 달걀 | 에그 | 난류 | 알류 | 날계란 | 계란물 | 지단 | 반숙 | 완숙 | 계란지단 | 알찜 | 훈제란 | 구운란 | 맥반석계란 | 반숙란 | 유정란 | 수란 | 왕란 | 타마고 | 삶은계란 | 삶은달걀 | 구운계란 | 구운달걀 | 비스마르크 }
+  names: { en: hen egg | hen's egg | chicken egg | whole egg | free-range egg | cage-free egg | egg wash | eggy | anda | tamago | itlog | gyeran | mutta | muttai | ande | egg beaters | 63 degree egg | jammy egg | slow egg | sunny egg | sunny up | clarence court | burford brown | hardboiled | hen eggs | dippy egg | eggz | guddu | khai | onsen, es: huevo | huevos | ous | ou ferrat | ous ferrats | ou dur, fr: œuf | œufs | oeuf | œuf parfait | œuf mollet | œuf bio parfait, it: uovo | uova | ova | ovetto, de: ei | eier | hühnerei | vollei | eiern | solei | soleier, pt: ovo | ovos | ovinho | zoiudo | ovo zoiudo, nl: ei | eieren | eitje | eier | scharrelei | eipoeder | scharrelkipeiwit, sv: ägg | ägghalvor, pl: jajko | jajka | jaja | jajeczny | jajkiem | jajo | jaj | jajek, cs: vejce | vajíčko | vaječný | vejcem | vajec, ru: яйцо | яйца | яичный | яиц | куриное яйцо | яйцом, uk: яйце | яйця | яєчний | яєць, bg: яйце | яйца | яйчен, el: αυγό | αυγά | αβγό | αβγά, tr: yumurta | yumurtalı, ar: بيض | بيضة | ايج, he: ביצה | ביצים | ביצת | ביצי | ביצה קשה | ביצה חומה | ביצה עלומה | ביצה רכה | חמינדוס | ביצת חופש | ביצי חופש | ביצה חצי רכה | עלומה | אגז, hi: अंडा | अंडे | एग | अण्डा | अन्डा | बैदा, th: ไข่ | ไข่ไก่ | ไข่ต้ม | ไข่ลวก | ไข่ออนเซ็น | ไข่ยางมะตูม | ไข่ดอง | ไข่น้ำ | เอ้ก | ใข่ | ไข่แข็ง | ลูกรอก | ออนเซ็น | ออนเซน | ไข่มะตูม | ไข่ต้มมะตูม, vi: trứng | trứng gà | hột gà | trứng gà ta | trứng non | trứng lòng đào | trứng ốp | trứng chần | trứng luộc | trứng trần | hột gà ta, id: telur | telor | telur ayam | endog | telor ayam | telur rebus | telor rebus | ndog | telur bulat | telur ayam kampung | tlr | talua | hintalu | telor congkel, ms: telur | telur ayam | telor | telur rebus | tlr, zh: 鸡蛋 | 蛋 | 蛋花 | 滑蛋 | 蛋类 | 鸡子 | 蛋液 | 蛋皮 | 蛋丝 | 土鸡蛋 | 全蛋 | 卵 | 溏心 | 半熟蛋 | 溏心蛋 | 窝蛋 | 笨鸡蛋 | 柴鸡蛋 | 无菌蛋 | 芙蓉 | 蛋酥 | 凤凰 | 初生蛋 | 鸡旦 | 旦 | 木樨 | 蛋碎 | 卧果儿 | 蛋多多, ja: 卵 | 玉子 | たまご | タマゴ | エッグ | 鶏卵 | 生卵 | 半熟卵 | 月見 | 玉 | 半熟玉子 | ゆで卵 | 錦糸卵 | 親子, ko: 계란 | 달걀 | 에그 | 난류 | 알류 | 날계란 | 계란물 | 지단 | 반숙 | 완숙 | 계란지단 | 알찜 | 훈제란 | 구운란 | 맥반석계란 | 반숙란 | 유정란 | 수란 | 왕란 | 타마고 | 삶은계란 | 삶은달걀 | 구운계란 | 구운달걀 | 비스마르크 }
 
 egg yolk:
   is: egg
@@ -256,7 +256,7 @@ quail egg:
   per100g: { kcal: 158, protein: 13.1, carb: 0.4, fat: 11.1, fibre: 0, sugar: 0.4, sodium: 141 }
   role: topping
   serving: 27
-  names: { en: quail's egg | uzura, es: huevo de codorniz, fr: œuf de caille, it: uovo di quaglia | uova di quaglia, de: wachtelei | wachteleier, pt: ovo de codorna | ovo de codorniz | ovinho de codorna | ovinhos de codorna, nl: kwartelei | kwarteleitje, sv: vaktelägg, pl: jajko przepiórcze, cs: křepelčí vejce, ru: перепелиное яйцо, uk: перепелине яйце, bg: пъдпъдъчи яйца, el: αυγά ορτυκιού, tr: bıldırcın yumurtası, ar: بيض السمان, he: ביצי שליו, hi: बटेर का अंडा, th: ไข่นกกระทา, vi: trứng cút | trứng cút lộn | cút lộn, id: telur puyuh | telor puyuh | sate puyuh | sate telur puyuh, ms: telur puyuh, zh: 鹌鹑蛋 | 鸽蛋 | 鹑蛋 | 鸟蛋 | 太平燕, ja: うずら卵 | うずらの卵 | うずら玉子 | うずら串 | うずら玉 | うずらベーコン, ko: 메추리알 | 알메추리 | 메란 }
+  names: { en: quail's egg | uzura, es: huevo de codorniz, fr: œuf de caille, it: uovo di quaglia | uova di quaglia, de: wachtelei | wachteleier, pt: ovo de codorna | ovo de codorniz | ovinho de codorna | ovinhos de codorna, nl: kwartelei | kwarteleitje, sv: vaktelägg, pl: jajko przepiórcze, cs: křepelčí vejce, ru: перепелиное яйцо, uk: перепелине яйце, bg: пъдпъдъчи яйца, el: αυγά ορτυκιού, tr: bıldırcın yumurtası, ar: بيض السمان, he: ביצי שליו, hi: बटेर का अंडा, th: ไข่นกกระทา, vi: trứng cút | trứng cút lộn | cút lộn, id: telur puyuh | telor puyuh | sate puyuh | sate telur puyuh | puyuh tusuk, ms: telur puyuh, zh: 鹌鹑蛋 | 鸽蛋 | 鹑蛋 | 鸟蛋 | 太平燕, ja: うずら卵 | うずらの卵 | うずら玉子 | うずら串 | うずら玉 | うずらベーコン, ko: 메추리알 | 알메추리 | 메란 }
 
 duck egg:
   is: egg
@@ -280,4 +280,4 @@ salted egg:
   per100g: { kcal: 185, protein: 12.8, carb: 1.5, fat: 13.8, fibre: 0, sugar: 0.9, sodium: 146 }
   role: topping
   serving: 35
-  names: { en: salted duck egg | salted egg yolk | salted yolk, th: ไข่เค็ม | ไข่ครอบ, vi: trứng muối | hột vịt muối | trứng vịt muối, id: telur asin | telor asin, ms: telur masin, zh: 咸蛋 | 咸蛋黄 | 咸鸭蛋 }
+  names: { en: salted duck egg | salted egg yolk | salted yolk, th: ไข่เค็ม | ไข่ครอบ, vi: trứng muối | hột vịt muối | trứng vịt muối, id: telur asin | telor asin, ms: telur masin, zh: 咸蛋 | 咸蛋黄 | 咸鸭蛋, ko: 염지란, ja: 塩卵 }

@@ -186,7 +186,7 @@ salt cod:
   nearest: true
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 218 }
   serving: 130
-  names: { en: salted cod | bacalao | bacalhau | baccala | saltfish | stockfish, es: bacalao salado, fr: morue, it: baccalà | stoccafisso | stocco | pesce stocco | pescestocco, de: stockfisch | klippfisch | bakaliaros, pt: bacalhau, nl: bakkeljauw | stokvis, sv: lutfisk, zh: 马介休 }
+  names: { en: salted cod | bacalao | bacalhau | baccala | saltfish | stockfish, es: bacalao salado, fr: morue, it: baccalà | stoccafisso | stocco | pesce stocco | pescestocco, de: stockfisch | klippfisch | bakaliaros, pt: bacalhau, nl: bakkeljauw | stokvis, sv: lutfisk, zh: 马介休, ko: 바칼라우, ja: バカラオ | バッカラ }
 
 black cod:
   is: fish
@@ -279,7 +279,7 @@ flounder:
   is: white fish
   usda: 174197
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
-  names: { en: fluke | flatfish | hirame | engawa | karei, es: platija europea, fr: flet, it: passera di mare | passera, de: flunder | kliesche, pt: solha-das-pedras, nl: botfilet, sv: flundra | sandskädda, pl: flądra, cs: platýs bradavičnatý, ru: камбала, uk: камбала, bg: писия, el: χωματίδα, tr: pisi balığı, ar: سمك مفلطح, he: פלאונדר, hi: फ्लाउंडर, th: ปลาตาเดียว | เอ็นกาวะ | เอนกาวะ | เอ็นงาวะ | เอนงาวะ, vi: cá bơn, id: ikan sebelah, ms: ikan sebelah, zh: 比目鱼 | 鲽鱼 | 偏口鱼, ja: ひらめ | ヒラメ | 平目 | かれい | カレイ | 鰈 | えんがわ | エンガワ, ko: 광어 | 가자미 | 넙치 | 도다리 | 가재미 | 참가자미 }
+  names: { en: fluke | flatfish | hirame | engawa | karei, es: platija europea, fr: flet, it: passera di mare | passera, de: flunder | kliesche, pt: solha-das-pedras, nl: botfilet, sv: flundra | sandskädda, pl: flądra, cs: platýs bradavičnatý, ru: камбала, uk: камбала, bg: писия, el: χωματίδα, tr: pisi balığı, ar: سمك مفلطح, he: פלאונדר, hi: फ्लाउंडर, th: ปลาตาเดียว | เอ็นกาวะ | เอนกาวะ | เอ็นงาวะ | เอนงาวะ, vi: cá bơn, id: ikan sebelah, ms: ikan sebelah, zh: 比目鱼 | 鲽鱼 | 偏口鱼, ja: ひらめ | ヒラメ | 平目 | かれい | カレイ | 鰈 | えんがわ | エンガワ, ko: 광어 | 가자미 | 넙치 | 도다리 | 가재미 | 참가자미 | 광어지느러미 | 엔가와 }
 
 turbot:
   is: white fish
@@ -302,7 +302,7 @@ chilean sea bass:
   nearest: true
   per100g: { kcal: 250, protein: 17.2, carb: 0, fat: 19.6, fibre: 0, sugar: 0, sodium: 72 }
   serving: 170
-  names: { en: toothfish | patagonian toothfish | chilean seabass, es: merluza negra, fr: légine, ru: клыкач, th: ปลาหิมะ, ja: メロ, ko: 메로 }
+  names: { en: toothfish | patagonian toothfish | chilean seabass, es: merluza negra, fr: légine, ru: клыкач, th: ปลาหิมะ, ja: メロ, ko: 메로, zh: 智利鲈鱼 }
 
 sea bream:
   is: white fish
@@ -344,7 +344,7 @@ mahi mahi:
   usda: 171992
   per100g: { kcal: 109, protein: 23.7, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 113 }
   serving: 170
-  names: { en: mahi | mahimahi | dolphinfish | dolphin, es: lampuga | pez dorado | llampuga, fr: coryphène, it: lampuga, de: goldmakrele, pt: peixe dourado, zh: 鬼头刀, ja: シイラ | マヒマヒ }
+  names: { en: mahi | mahimahi | dolphinfish | dolphin, es: lampuga | pez dorado | llampuga, fr: coryphène, it: lampuga, de: goldmakrele, pt: peixe dourado, zh: 鬼头刀, ja: シイラ | マヒマヒ, ko: 만새기 }
 
 swordfish:
   is: fish
@@ -381,7 +381,7 @@ john dory:
   usda: 174197
   nearest: true
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
-  names: { en: dory | st pierre, es: pez de san pedro | gallopedro | san pedro | sanmartiño, fr: saint-pierre, it: pesce san pietro | san pietro, de: petersfisch, pt: peixe-galo, nl: zonnevis, el: χριστόψαρο, tr: dülger, ko: 달고기, sv: sanktpersfisk, he: ג'ון דורי }
+  names: { en: dory | st pierre, es: pez de san pedro | gallopedro | san pedro | sanmartiño, fr: saint-pierre, it: pesce san pietro | san pietro, de: petersfisch, pt: peixe-galo, nl: zonnevis, el: χριστόψαρο, tr: dülger, ko: 달고기, sv: sanktpersfisk, he: ג'ון דורי, ja: マトウダイ | 的鯛, zh: 海鲂 }
 
 red mullet:
   is: fish
@@ -524,7 +524,7 @@ sweetfish:
   nearest: true
   per100g: { kcal: 150, protein: 22.9, carb: 0, fat: 5.8, fibre: 0, sugar: 0, sodium: 56 }
   serving: 90
-  names: { en: ayu, ja: 鮎 | あゆ | アユ, ko: 은어 }
+  names: { en: ayu, ja: 鮎 | あゆ | アユ, ko: 은어, zh: 香鱼 }
 
 sturgeon:
   is: fish
@@ -570,7 +570,7 @@ shark:
   usda: 173697
   per100g: { kcal: 130, protein: 21, carb: 0, fat: 4.5, fibre: 0, sugar: 0, sodium: 79 }
   tags: [scaleless]
-  names: { en: dogfish | rock salmon | huss | shark fin | shark's fin | mako | gummy shark | flake fillet | battered flake | grilled flake, es: cazón | tiburón | tollo | marrajo | tintorera | caella | pintarroja, fr: requin | roussette | saumonette, it: palombo | verdesca | squalo, de: haifisch | schillerlocke | dornhai, pt: cação | tubarão, nl: haai, sv: haj, pl: rekin, cs: žralok, ru: акула, uk: акула, bg: акула, el: γαλέος, tr: köpek balığı, ar: سمك القرش, he: כריש, hi: शार्क, th: ฉลาม, vi: vi cá | cá mập | cá nhám, id: hiu, ms: ikan yu, zh: 鲨鱼 | 散翅 | 排翅 | 包翅 | 勾翅, ja: フカヒレ | ふかひれ | サメ | 梅水晶, ko: 상어 | 샥스핀 }
+  names: { en: dogfish | rock salmon | huss | shark fin | shark's fin | mako | gummy shark | flake fillet | battered flake | grilled flake, es: cazón | tiburón | tollo | marrajo | tintorera | caella | pintarroja, fr: requin | roussette | saumonette, it: palombo | verdesca | squalo, de: haifisch | schillerlocke | dornhai, pt: cação | tubarão, nl: haai, sv: haj, pl: rekin, cs: žralok, ru: акула, uk: акула, bg: акула, el: γαλέος, tr: köpek balığı, ar: سمك القرش, he: כריש, hi: शार्क, th: ฉลาม, vi: vi cá | cá mập | cá nhám, id: hiu | cucut, ms: ikan yu, zh: 鲨鱼 | 散翅 | 排翅 | 包翅 | 勾翅, ja: フカヒレ | ふかひれ | サメ | 梅水晶, ko: 상어 | 샥스핀 }
 
 pufferfish:
   is: fish
@@ -593,7 +593,7 @@ smoked fish:
   usda: 26100190
   per100g: { kcal: 116, protein: 25.2, carb: 0, fat: 1, fibre: 0, sugar: 0, sodium: 763 }
   serving: 80
-  names: { en: smoked whitefish | tinapa, es: ahumados, fr: poisson fumé, de: räucherfisch | räucherplatte, nl: gerookte vis, ru: балык, id: ikan asap, ms: ikan salai, zh: 熏鱼, bg: пушена риба, cs: uzenáč, pl: ryba wędzona, he: דג מעושן }
+  names: { en: smoked whitefish | tinapa, es: ahumados, fr: poisson fumé, de: räucherfisch | räucherplatte, nl: gerookte vis, ru: балык, id: ikan asap, ms: ikan salai, zh: 熏鱼, bg: пушена риба, cs: uzenáč, pl: ryba wędzona, he: דג מעושן, th: ปลากรอบรมควัน }
 
 fish maw:
   is: fish
@@ -601,7 +601,7 @@ fish maw:
   nearest: true
   per100g: { kcal: 84, protein: 20.4, carb: 0, fat: 0.3, fibre: 0, sugar: 0, sodium: 134 }
   serving: 40
-  names: { en: swim bladder | isinglass, th: กระเพาะปลา | เพาะปลา | กระเพราะปลา | กะเพาะปลา, vi: bong bóng cá, zh: 花胶 | 鱼肚 | 鱼鳔 | 鱼泡 | 广肚, id: bibir ikan | perut ikan | hipio, ms: hee peow | hee pio }
+  names: { en: swim bladder | isinglass, th: กระเพาะปลา | เพาะปลา | กระเพราะปลา | กะเพาะปลา, vi: bong bóng cá, zh: 花胶 | 鱼肚 | 鱼鳔 | 鱼泡 | 广肚, id: bibir ikan | perut ikan | hipio, ms: hee peow | hee pio, ko: 부레 }
 
 fish roe:
   is: fish
@@ -649,7 +649,7 @@ bottarga:
   nearest: true
   per100g: { kcal: 264, protein: 24.6, carb: 4, fat: 17.9, fibre: 0, sugar: 0, sodium: 1500 }
   serving: 8
-  names: { en: botargo | karasumi | mullet roe, fr: poutargue | boutargue, it: bottarga, el: αυγοτάραχο, ar: بطارخ, zh: 乌鱼子, ja: からすみ | カラスミ, es: botarga | hueva de mújol, he: בוטרגה | בטרח }
+  names: { en: botargo | karasumi | mullet roe, fr: poutargue | boutargue, it: bottarga, el: αυγοτάραχο, ar: بطارخ, zh: 乌鱼子, ja: からすみ | カラスミ, es: botarga | hueva de mújol, he: בוטרגה | בטרח, ko: 보타르가 }
 
 surimi:
   is: fish
@@ -692,7 +692,7 @@ eomuk:
   sometimes: [shellfish]
   tags: [processed]
   serving: 80
-  names: { en: odeng | korean fish cake, ko: 어묵 | 오뎅 | 사각어묵 | 부산어묵 | 볼어묵 | 어묵채 | 어묵볼, vi: chả cá hàn quốc | bánh cá | chả cá hàn, id: odeng }
+  names: { en: odeng | korean fish cake, ko: 어묵 | 오뎅 | 사각어묵 | 부산어묵 | 볼어묵 | 어묵채 | 어묵볼, vi: chả cá hàn quốc | bánh cá | chả cá hàn, id: odeng, zh: 韩式鱼饼, th: ออมุก | โอเด้งเกาหลี }
 
 shredded shark fin:
   is: shark

@@ -173,7 +173,7 @@ strawberry:
   is: berry
   usda: 167762
   per100g: { kcal: 32, protein: 0.7, carb: 7.7, fat: 0.3, fibre: 2, sugar: 4.9, sodium: 1 }
-  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy | truskaweczka | poziomki, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري, he: תות | תותים | תות שדה | סטרוברי, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
+  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy | truskaweczka | poziomki, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري, he: תות | תותים | תות שדה | סטרוברי, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่ | สตอรเบอรรี่ | สตอร์เบอรี่ | สตอเบอรรี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
 
 raspberry:
   is: berry
@@ -396,7 +396,7 @@ pomelo:
   usda: 167754
   per100g: { kcal: 38, protein: 0.8, carb: 9.6, fat: 0, fibre: 1, sugar: 0, sodium: 1 }
   serving: 80
-  names: { en: pummelo | som o, ru: помело, th: ส้มโอ, vi: bưởi, id: jeruk bali, ms: limau bali, zh: 柚子 | 柚, he: פומלה }
+  names: { en: pummelo | som o, ru: помело, th: ส้มโอ, vi: bưởi, id: jeruk bali, ms: limau bali, zh: 柚子 | 柚, he: פומלה, ko: 포멜로, ja: 文旦 | ザボン }
 
 yuzu:
   is: citrus
@@ -421,7 +421,7 @@ kumquat:
   usda: 168154
   per100g: { kcal: 71, protein: 1.9, carb: 15.9, fat: 0.9, fibre: 6.5, sugar: 9.4, sodium: 10 }
   serving: 25
-  names: { en: cumquat, ru: кумкват, zh: 金桔 | 金橘, ja: 金柑, he: קומקוואט | תפוז סיני, th: ส้มจี๊ด }
+  names: { en: cumquat, ru: кумкват, zh: 金桔 | 金橘, ja: 金柑, he: קומקוואט | תפוז סיני, th: ส้มจี๊ด, ko: 금귤 }
 
 banana:
   is: fruit
@@ -457,7 +457,7 @@ papaya:
   usda: 169926
   per100g: { kcal: 43, protein: 0.5, carb: 10.8, fat: 0.3, fibre: 1.7, sugar: 7.8, sodium: 8 }
   serving: 100
-  names: { en: pawpaw | papaw, es: papaya | lechosa, fr: papaye, it: papaya, de: papaya, pt: mamão | papaia, nl: papaja, sv: papaya, pl: papaja, cs: papája, ru: папайя, uk: папая, bg: папая, el: παπάγια, tr: papaya, ar: بابايا, he: פפאיה | פאפאיה, hi: पपीता, th: มะละกอ, vi: đu đủ, id: pepaya, ms: betik, zh: 木瓜, ja: パパイヤ, ko: 파파야 }
+  names: { en: pawpaw | papaw, es: papaya | lechosa, fr: papaye, it: papaya, de: papaya, pt: mamão | papaia, nl: papaja, sv: papaya, pl: papaja, cs: papája, ru: папайя, uk: папая, bg: папая, el: παπάγια, tr: papaya, ar: بابايا, he: פפאיה | פאפאיה, hi: पपीता, th: มะละกอ, vi: đu đủ, id: pepaya | kates, ms: betik, zh: 木瓜, ja: パパイヤ, ko: 파파야 }
 
 passion fruit:
   is: fruit
@@ -546,21 +546,21 @@ longan:
   usda: 169089
   per100g: { kcal: 60, protein: 1.3, carb: 15.1, fat: 0.1, fibre: 1.1, sugar: 0, sodium: 0 }
   serving: 40
-  names: { th: ลำไย | ลำใย, vi: nhãn, id: kelengkeng | lengkeng, ms: mata kucing, zh: 龙眼 | 桂圆 }
+  names: { th: ลำไย | ลำใย, vi: nhãn, id: kelengkeng | lengkeng, ms: mata kucing, zh: 龙眼 | 桂圆, ko: 용안 }
 
 rambutan:
   is: fruit
   usda: 168167
   per100g: { kcal: 82, protein: 0.7, carb: 20.9, fat: 0.2, fibre: 0.9, sugar: 0, sodium: 11 }
   serving: 50
-  names: { th: เงาะ, vi: chôm chôm, zh: 红毛丹 }
+  names: { th: เงาะ, vi: chôm chôm, zh: 红毛丹, ko: 람부탄 }
 
 mangosteen:
   is: fruit
   usda: 169090
   per100g: { kcal: 73, protein: 0.4, carb: 17.9, fat: 0.6, fibre: 1.8, sugar: 0, sodium: 7 }
   serving: 50
-  names: { th: มังคุด, vi: măng cụt, id: manggis, ms: manggis, zh: 山竹 }
+  names: { th: มังคุด, vi: măng cụt, id: manggis, ms: manggis, zh: 山竹, ko: 망고스틴 }
 
 durian:
   is: fruit
@@ -573,7 +573,7 @@ jackfruit:
   usda: 174687
   per100g: { kcal: 95, protein: 1.7, carb: 23.3, fat: 0.6, fibre: 1.5, sugar: 19.1, sodium: 2 }
   serving: 100
-  names: { en: jack fruit | kathal | langka | young jackfruit, fr: jacquier, de: jackfrucht, pt: jaca, hi: कटहल, th: ขนุน, vi: mít, id: nangka | nangka muda | tewel | gori | cubadak, ms: nangka | cempedak, zh: 菠萝蜜, es: yaca }
+  names: { en: jack fruit | kathal | langka | young jackfruit, fr: jacquier, de: jackfrucht, pt: jaca, hi: कटहल, th: ขนุน, vi: mít, id: nangka | nangka muda | tewel | gori | cubadak, ms: nangka | cempedak, zh: 菠萝蜜, es: yaca, ko: 잭프루트 }
 
 breadfruit:
   is: fruit

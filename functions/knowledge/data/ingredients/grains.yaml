@@ -63,7 +63,7 @@ farro:
   nearest: true
   per100g: { kcal: 127, protein: 5.5, carb: 26.4, fat: 0.9, fibre: 3.9, sugar: 0, sodium: 5 }
   serving: 130
-  names: { en: emmer | einkorn | wheat berry | wheatberry | kamut | khorasan, fr: petit épeautre | engrain, it: farro, de: emmer | einkorn | kamut | ebly | zartweizen, sv: matvete, ru: полба, uk: полба, bg: лимец, el: ζέα, tr: siyez | yarma | dövme, he: פארו }
+  names: { en: emmer | einkorn | wheat berry | wheatberry | kamut | khorasan, fr: petit épeautre | engrain, it: farro, de: emmer | einkorn | kamut | ebly | zartweizen, sv: matvete, ru: полба, uk: полба, bg: лимец, el: ζέα, tr: siyez | yarma | dövme, he: פארו, ja: ファッロ }
 
 bulgur:
   is: wheat
@@ -156,7 +156,7 @@ cornflakes:
   tags: [grain, refined, sugar]
   role: topping
   serving: 30
-  names: { en: corn flakes | frosted flakes, es: hojuelas de maíz, pt: sucrilhos | flocos de milho, pl: płatki kukurydziane, ru: кукурузные хлопья, bg: корнфлейкс, tr: mısır gevreği, ja: コーンフレーク, ko: 콘플레이크 | 콘푸로스트, cs: kukuřičné lupínky | kukuřičných lupíncích, he: קורנפלקס, ar: كورن فليكس, el: κορν φλέικς, uk: кукурудзяні пластівці, th: คอนเฟลค }
+  names: { en: corn flakes | frosted flakes, es: hojuelas de maíz, pt: sucrilhos | flocos de milho, pl: płatki kukurydziane, ru: кукурузные хлопья, bg: корнфлейкс, tr: mısır gevreği, ja: コーンフレーク, ko: 콘플레이크 | 콘푸로스트, cs: kukuřičné lupínky | kukuřičných lupíncích, he: קורנפלקס, ar: كورن فليكس, el: κορν φλέικς, uk: кукурудзяні пластівці, th: คอนเฟลค, zh: 玉米脆片 }
 
 wheat cereal:
   is: wheat
@@ -197,7 +197,7 @@ panko:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: panko breadcrumbs | panko crumbs | japanese breadcrumbs, ru: панко, uk: панко, bg: панко, el: πάνκο, ar: بانكو, he: פנקו | פאנקו, pt: panco }
+  names: { en: panko breadcrumbs | panko crumbs | japanese breadcrumbs, ru: панко, uk: панко, bg: панко, el: πάνκο, ar: بانكو, he: פנקו | פאנקו, pt: panco, ko: 습식빵가루 }
 
 crouton:
   is: wheat
@@ -277,7 +277,7 @@ sticky rice:
   usda: 56205190
   per100g: { kcal: 96, protein: 2, carb: 21, fat: 0.2, fibre: 1, sugar: 0.1, sodium: 227 }
   serving: 160
-  names: { en: glutinous rice | sweet rice | khao niao | khao niew | mochigome | khao neow | kao niew, es: arroz glutinoso, fr: riz gluant, it: riso glutinoso, de: klebreis, pt: arroz glutinoso, nl: kleefrijst, sv: klibbris, pl: ryż kleisty, cs: lepkavá rýže, ru: клейкий рис, uk: клейкий рис, bg: лепкав ориз, el: κολλώδες ρύζι, tr: yapışkan pirinç, ar: أرز لزج, he: אורז דביק | סטיקי רייס, hi: स्टिकी राइस, th: ข้าวเหนียว, vi: nếp | gạo nếp | xôi, id: ketan, ms: pulut, zh: 糯米 | 江米, ja: もち米 | おこわ, ko: 찹쌀 | 찰밥 | 찹쌀밥 }
+  names: { en: glutinous rice | sweet rice | khao niao | khao niew | mochigome | khao neow | kao niew, es: arroz glutinoso, fr: riz gluant, it: riso glutinoso, de: klebreis, pt: arroz glutinoso, nl: kleefrijst, sv: klibbris, pl: ryż kleisty, cs: lepkavá rýže, ru: клейкий рис, uk: клейкий рис, bg: лепкав ориз, el: κολλώδες ρύζι, tr: yapışkan pirinç, ar: أرز لزج, he: אורז דביק | סטיקי רייס, hi: स्टिकी राइस, th: ข้าวเหนียว, vi: nếp | gạo nếp | xôi, id: ketan | songkolo, ms: pulut, zh: 糯米 | 江米, ja: もち米 | おこわ, ko: 찹쌀 | 찰밥 | 찹쌀밥 }
 
 black rice:
   is: rice
@@ -342,7 +342,7 @@ rice cake:
   per100g: { kcal: 279, protein: 2.5, carb: 53.6, fat: 6.5, fibre: 0.7, sugar: 31.1, sodium: 36 }
   tags: [refined]
   serving: 120
-  names: { en: tteok | dduk | garaetteok | korean rice cake, de: reiskuchen, id: lontong | ketupat | kupat | buras | burasa | tipat, ms: ketupat | nasi himpit | impit, zh: 年糕 | 粿 | 粑 | 饵块 | 粑粑 | 粄, ja: トック | 餅 | もち | お餅, ko: 떡 | 가래떡 | 떡사리 | 증편 | 기정떡 | 술떡 | 무지개떡 | 가래떡구이 | 오메기떡 | 수리취떡 | 망개떡 | 개떡 | 앙금떡 | 쌀떡 | 조랭이 | 조랭이떡 | 떡국떡 | 떡볶이떡 | 새알 | 새알심 | 구슬떡 | 조랑떡, vi: bánh gạo }
+  names: { en: tteok | dduk | garaetteok | korean rice cake, de: reiskuchen, id: lontong | ketupat | kupat | buras | burasa | tipat, ms: ketupat | nasi himpit | impit, zh: 年糕 | 粿 | 粑 | 饵块 | 粑粑 | 粄, ja: トック | 餅 | もち | お餅, ko: 떡 | 가래떡 | 떡사리 | 증편 | 기정떡 | 술떡 | 무지개떡 | 가래떡구이 | 오메기떡 | 수리취떡 | 망개떡 | 개떡 | 앙금떡 | 쌀떡 | 조랭이 | 조랭이떡 | 떡국떡 | 떡볶이떡 | 새알 | 새알심 | 구슬떡 | 조랑떡, vi: bánh gạo, th: แป้งต๊อก }
 
 rice cracker:
   is: rice
@@ -531,7 +531,7 @@ tortilla chips:
   tags: [processed, seedOil]
   role: starch
   serving: 55
-  names: { en: corn chips | totopos | tortilla strips | nacho chips | fritos | corn tortilla chips | blue corn chips, es: totopos, de: tortillachips, ru: кукурузные чипсы, zh: 玉米片, ja: トルティーヤチップス, ko: 나초칩 | 또띠아칩 | 나쵸칩, he: שבבי טורטייה }
+  names: { en: corn chips | totopos | tortilla strips | nacho chips | fritos | corn tortilla chips | blue corn chips, es: totopos, de: tortillachips, ru: кукурузные чипсы, zh: 玉米片, ja: トルティーヤチップス, ko: 나초칩 | 또띠아칩 | 나쵸칩, he: שבבי טורטייה, th: นาโช่ชิป }
 
 cheese puffs:
   is: corn

@@ -94,7 +94,7 @@ tarragon:
   usda: 170937
   per100g: { kcal: 295, protein: 22.8, carb: 50.2, fat: 7.2, fibre: 7.4, sugar: 0, sodium: 62 }
   serving: 1
-  names: { en: estragon, es: estragón, fr: estragon, it: dragoncello, de: estragon, nl: dragon, sv: dragon, ru: эстрагон | тархун, tr: tarhun, bg: естрагон | тарос, cs: estragon, pt: estragão, el: εστραγκόν, pl: estragon, uk: естрагон, ar: طرخون, he: טרגון }
+  names: { en: estragon, es: estragón, fr: estragon, it: dragoncello, de: estragon, nl: dragon, sv: dragon, ru: эстрагон | тархун, tr: tarhun, bg: естрагон | тарос, cs: estragon, pt: estragão, el: εστραγκόν, pl: estragon, uk: естрагон, ar: طرخون, he: טרגון, ko: 타라곤, ja: エストラゴン | タラゴン }
 
 marjoram:
   is: herb
@@ -108,7 +108,7 @@ chervil:
   usda: 171318
   per100g: { kcal: 237, protein: 23.2, carb: 49.1, fat: 3.9, fibre: 11.3, sugar: 0, sodium: 83 }
   serving: 1
-  names: { fr: cerfeuil, de: kerbel, nl: kervel, sv: körvel, it: cerfoglio, es: perifollo, cs: kerblík, pl: trybula, ru: кервель }
+  names: { fr: cerfeuil, de: kerbel, nl: kervel, sv: körvel, it: cerfoglio, es: perifollo, cs: kerblík, pl: trybula, ru: кервель, ja: セルフィーユ }
 
 summer savory:
   is: herb
@@ -177,7 +177,7 @@ pandan:
   nearest: true
   per100g: { kcal: 99, protein: 1.8, carb: 25.3, fat: 0.5, fibre: 0, sugar: 0, sodium: 6 }
   serving: 2
-  names: { en: pandan leaf | screwpine | pandanus | kewra, th: ใบเตย | เตย, vi: lá dứa | lá nếp, id: pandan, ms: pandan, zh: 斑斓 | 班兰 | 香兰 }
+  names: { en: pandan leaf | screwpine | pandanus | kewra, th: ใบเตย | เตย, vi: lá dứa | lá nếp, id: pandan, ms: pandan, zh: 斑斓 | 班兰 | 香兰, ko: 판단잎 }
 
 shiso:
   is: herb
@@ -238,7 +238,7 @@ elderflower:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 2
-  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз, pl: bzu | czarnego bzu, es: saúco | flor de saúco, he: סמבוק }
+  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз, pl: bzu | czarnego bzu, es: saúco | flor de saúco, he: סמבוק, ko: 엘더플라워 }
 
 medicinal herb:
   is: herb
@@ -458,7 +458,7 @@ star anise:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס }
+  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס, ko: 팔각 }
 
 cardamom:
   is: spice
@@ -513,7 +513,7 @@ vanilla:
   is: spice
   usda: 173471
   per100g: { kcal: 288, protein: 0.1, carb: 12.7, fat: 0.1, fibre: 0, sugar: 12.7, sodium: 9, alcohol: 33.7 }
-  names: { en: vanilla bean | vanilla extract | vanilla pod | madagascar vanilla | french vanilla | bourbon vanilla | tonka | tonka bean, es: vainilla | haba tonka, fr: vanille | vanillé | fève tonka | fève de tonka, it: vaniglia | fava tonka, de: vanille | tonkabohne | vanilleschote, pt: baunilha, nl: vanille | tonkaboon, sv: vanilj | tonkaböna, pl: wanilia | waniliowy, cs: vanilka | vanilkový, ru: ваниль | ванильный, uk: ваніль | ванільний, bg: ванилия | ванилов, el: βανίλια, tr: vanilya | vanilyalı, ar: فانيليا | فانيلا, he: וניל, hi: वनीला | वनिला | वेनिला, th: วานิลลา | วนิลา, vi: vani, id: vanila, ms: vanila, zh: 香草 | 云呢拿, ja: バニラ, ko: 바닐라 }
+  names: { en: vanilla bean | vanilla extract | vanilla pod | madagascar vanilla | french vanilla | bourbon vanilla | tonka | tonka bean, es: vainilla | haba tonka, fr: vanille | vanillé | fève tonka | fève de tonka, it: vaniglia | fava tonka, de: vanille | tonkabohne | vanilleschote, pt: baunilha, nl: vanille | tonkaboon, sv: vanilj | tonkaböna, pl: wanilia | waniliowy, cs: vanilka | vanilkový, ru: ваниль | ванильный, uk: ваніль | ванільний, bg: ванилия | ванилов, el: βανίλια, tr: vanilya | vanilyalı, ar: فانيليا | فانيلا, he: וניל, hi: वनीला | वनिला | वेनिला, th: วานิลลา | วนิลา, vi: vani, id: vanila, ms: vanila, zh: 香草 | 云呢拿, ja: バニラ, ko: 바닐라 | 바닐라빈 }
 
 fenugreek:
   is: spice
@@ -641,7 +641,7 @@ garam masala:
   nearest: true
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   serving: 3
-  names: { en: tandoori masala | biryani masala | indian spices, hi: गरम मसाला, ja: ガラムマサラ, he: גראם מסאלה }
+  names: { en: tandoori masala | biryani masala | indian spices, hi: गरम मसाला, ja: ガラムマサラ, he: גראם מסאלה, ko: 가람마살라 }
 
 chaat masala:
   is: spice
@@ -655,7 +655,7 @@ five spice:
   usda: 170924
   nearest: true
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
-  names: { en: five-spice powder | chinese five spice | 5 spice, fr: cinq épices | cinq parfums, de: fünf gewürze, vi: ngũ vị | ngũ vị hương | húng lìu, zh: 五香 | 五香粉 | 十三香, he: חמשת התבלינים }
+  names: { en: five-spice powder | chinese five spice | 5 spice, fr: cinq épices | cinq parfums, de: fünf gewürze, vi: ngũ vị | ngũ vị hương | húng lìu, zh: 五香 | 五香粉 | 十三香, he: חמשת התבלינים, th: ผงพะโล้ }
 
 ras el hanout:
   is: spice
@@ -689,7 +689,7 @@ za'atar:
   allergens: [sesame]
   sometimes: [gluten]
   serving: 5
-  names: { en: zaatar | zatar | zahtar, fr: zaatar, ru: заатар, uk: заатар, tr: zahter, ar: زعتر, he: זעתר | אזוב }
+  names: { en: zaatar | zatar | zahtar, fr: zaatar, ru: заатар, uk: заатар, tr: zahter, ar: زعتر, he: זעתר | אזוב, ko: 자타르, ja: ザアタル }
 
 dukkah:
   is: spice
@@ -700,7 +700,7 @@ dukkah:
   sometimes: [peanuts]
   role: topping
   serving: 8
-  names: { en: dukka | duqqa, ar: دقة, he: דוקה }
+  names: { en: dukka | duqqa, ar: دقة, he: דוקה, ko: 두카, ja: デュカ }
 
 cajun seasoning:
   is: spice

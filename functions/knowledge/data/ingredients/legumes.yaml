@@ -85,7 +85,7 @@ red bean paste:
   tags: [sugar]
   role: sweet
   serving: 45
-  names: { en: anko | sweet red bean | sweet red bean paste | azuki paste, fr: pâte de haricots rouges, zh: 豆沙 | 红豆沙 | 芸豆沙, ja: あんこ | 餡子 | こしあん | つぶあん | 粒あん | 小倉 | あん入り, ko: 단팥 | 팥앙금 | 앙금 }
+  names: { en: anko | sweet red bean | sweet red bean paste | azuki paste, fr: pâte de haricots rouges, zh: 豆沙 | 红豆沙 | 芸豆沙, ja: あんこ | 餡子 | こしあん | つぶあん | 粒あん | 小倉 | あん入り, ko: 단팥 | 팥앙금 | 앙금, th: ถั่วแดงกวน | อันโกะ }
 
 chickpea:
   is: legume
@@ -192,14 +192,14 @@ fried tofu:
   per100g: { kcal: 270, protein: 18.8, carb: 8.9, fat: 20.2, fibre: 3.9, sugar: 2.7, sodium: 16 }
   tags: [seedOil]
   serving: 100
-  names: { en: tofu puff | aburaage | atsuage | tau pok | bean curd puff, vi: đậu rán | đậu lướt ván | đậu chiên | đậu tẩm hành, ms: tauhu pok, zh: 油豆腐 | 豆泡 | 豆卜 | 豆腐泡 | 福袋, ja: 油揚げ | 厚揚げ | お揚げ | 厚揚 | 栃尾揚げ | きざみ揚げ | おあげ, ko: 유부, id: tahu pong | tahu sumedang | tahu bulat | tahu kulit | tahu goreng, he: טופו מטוגן }
+  names: { en: tofu puff | aburaage | atsuage | tau pok | bean curd puff, vi: đậu rán | đậu lướt ván | đậu chiên | đậu tẩm hành, ms: tauhu pok | taufu pok | tau pok, zh: 油豆腐 | 豆泡 | 豆卜 | 豆腐泡 | 福袋, ja: 油揚げ | 厚揚げ | お揚げ | 厚揚 | 栃尾揚げ | きざみ揚げ | おあげ, ko: 유부, id: tahu pong | tahu sumedang | tahu bulat | tahu kulit | tahu goreng, he: טופו מטוגן, th: เต้าหู้พวง }
 
 pressed tofu:
   is: tofu
   usda: 174291
   per100g: { kcal: 145, protein: 12.7, carb: 4.4, fat: 10, fibre: 0.6, sugar: 0, sodium: 2 }
   serving: 100
-  names: { en: dried tofu | smoked tofu | dried bean curd | tau kwa | dougan, de: räuchertofu, zh: 豆干 | 香干 | 豆腐干 | 干丝 | 干豆腐 | 熏干 | 干子 | 茶干 | 兰花干, ja: 高野豆腐, ko: 건두부 | 포두부 }
+  names: { en: dried tofu | smoked tofu | dried bean curd | tau kwa | dougan, de: räuchertofu, zh: 豆干 | 香干 | 豆腐干 | 干丝 | 干豆腐 | 熏干 | 干子 | 茶干 | 兰花干, ja: 高野豆腐, ko: 건두부 | 포두부, th: เต้าหู้แข็ง | เต้าหู้เหลือง }
 
 egg tofu:
   is: tofu
@@ -209,7 +209,7 @@ egg tofu:
   allergens: [egg]
   tags: [egg]
   serving: 120
-  names: { en: japanese tofu | tamago tofu, th: เต้าหู้ไข่, id: tahu jepang | tofu jepang, ms: tauhu telur | tauhu jepun | tahu jepun | taufu jepun, zh: 日本豆腐 | 玉子豆腐 | 蛋豆腐, vi: đậu hũ trứng | đậu hủ trứng | tàu hủ trứng }
+  names: { en: japanese tofu | tamago tofu, th: เต้าหู้ไข่, id: tahu jepang | tofu jepang, ms: tauhu telur | tauhu jepun | tahu jepun | taufu jepun, zh: 日本豆腐 | 玉子豆腐 | 蛋豆腐, vi: đậu hũ trứng | đậu hủ trứng | tàu hủ trứng, ko: 계란두부 }
 
 tofu skin:
   is: tofu
@@ -217,7 +217,7 @@ tofu skin:
   nearest: true
   per100g: { kcal: 145, protein: 12.7, carb: 4.4, fat: 10, fibre: 0.6, sugar: 0, sodium: 2 }
   serving: 50
-  names: { en: yuba | bean curd skin | bean curd sheet | bean curd stick | soy paper, th: ฟองเต้าหู้, vi: tàu hũ ky | váng đậu | tàu hủ ky | phù trúc | đậu hũ ky | đậu hủ ky | tàu hủ ki, id: kembang tahu | kulit tahu, ms: fucuk | fucuk goreng | foo chuk | fu chok | foo chok, zh: 腐竹 | 豆皮 | 腐皮 | 千张 | 豆腐皮 | 支竹 | 百页 | 油豆皮 | 响铃 | 响铃卷 | 枝竹 | 豆包 | 豆筋, ja: 湯葉 | ゆば, ko: 푸주 | 두부면 | 두부피, he: יובה | דף סויה | דפי סויה | נייר סויה }
+  names: { en: yuba | bean curd skin | bean curd sheet | bean curd stick | soy paper, th: ฟองเต้าหู้, vi: tàu hũ ky | váng đậu | tàu hủ ky | phù trúc | đậu hũ ky | đậu hủ ky | tàu hủ ki, id: kembang tahu | kulit tahu, ms: fucuk | fucuk goreng | foo chuk | fu chok | foo chok, zh: 腐竹 | 豆皮 | 腐皮 | 千张 | 豆腐皮 | 支竹 | 百页 | 油豆皮 | 响铃 | 响铃卷 | 枝竹 | 豆包 | 豆筋, ja: 湯葉 | ゆば, ko: 푸주 | 두부면 | 두부피 | 두유피, he: יובה | דף סויה | דפי סויה | נייר סויה }
 
 fermented tofu:
   is: tofu
@@ -233,7 +233,7 @@ tempeh:
   usda: 172467
   per100g: { kcal: 195, protein: 19.9, carb: 7.6, fat: 11.4, fibre: 0, sugar: 0, sodium: 14 }
   serving: 110
-  names: { en: tempe, es: tempeh, fr: tempeh, it: tempeh, de: tempeh, pt: tempeh, nl: tempeh, sv: tempeh, pl: tempeh, cs: tempeh, ru: темпе, uk: темпе, bg: темпе, el: τέμπε, tr: tempeh, ar: تمبيه, he: טמפה, hi: टेम्पे, th: เทมเป้, vi: tương nén, id: tempe | oncom | tempe gembus | tempe goreng | mendol | tempe semangit | tutug oncom | gembus | tmp, ms: tempe, zh: 天贝, ja: テンペ, ko: 템페 }
+  names: { en: tempe, es: tempeh, fr: tempeh, it: tempeh, de: tempeh, pt: tempeh, nl: tempeh, sv: tempeh, pl: tempeh, cs: tempeh, ru: темпе, uk: темпе, bg: темпе, el: τέμπε, tr: tempeh, ar: تمبيه, he: טמפה, hi: टेम्पे, th: เทมเป้, vi: tương nén, id: tempe | oncom | tempe gembus | tempe goreng | mendol | tempe semangit | tutug oncom | gembus | tmp | sate kere | tempe bosok, ms: tempe, zh: 天贝, ja: テンペ, ko: 템페 }
 
 natto:
   is: soy

@@ -54,7 +54,7 @@ ribeye:
   usda: 21101170
   per100g: { kcal: 260, protein: 25, carb: 0, fat: 17.7, fibre: 0, sugar: 0, sodium: 362 }
   serving: 250
-  names: { en: rib eye | ribeye steak | rib eye steak | rib steak | scotch fillet | entrecote | delmonico | tomahawk | cowboy steak | cube roll | rib of beef | spinalis | ribeye cap | rib cap | cote de boeuf | côte de bœuf | cowboy ribeye | bone-in rib | txuleta | chuleton | costata | prime rib steak | ribeye filet, es: entrecot | chuletón | ojo de bife | lomo alto | bife ancho | txuleta | txuletón | villagodio, fr: entrecôte | côte de bœuf | noix d'entrecôte, it: costata, de: entrecôte | hochrippe | rostbraten, pt: entrecôte | ancho | costeletão, nl: entrecote | côte à l'os, sv: entrecôte, pl: antrykot, cs: vysoký roštěnec, ru: рибай | антрекот | томагавк, uk: рібай | антрекот, bg: рибай | антрекот, el: σπαλομπριζόλα, tr: antrikot, ar: ريب آي | انتركوت, he: אנטריקוט | אנטרקוט | פריים ריב | ריב איי | טומהוק | ורד הצלע | עין האנטריקוט, hi: रिबआई, th: ริบอาย | ริปอาย, vi: thăn lưng, id: lamusir, ms: ribeye, zh: 肉眼 | 眼肉 | 肋眼, ja: リブロース | リブアイ, ko: 꽃등심 | 립아이 }
+  names: { en: rib eye | ribeye steak | rib eye steak | rib steak | scotch fillet | entrecote | delmonico | tomahawk | cowboy steak | cube roll | rib of beef | spinalis | ribeye cap | rib cap | cote de boeuf | côte de bœuf | cowboy ribeye | bone-in rib | txuleta | chuleton | costata | prime rib steak | ribeye filet, es: entrecot | chuletón | ojo de bife | lomo alto | bife ancho | txuleta | txuletón | villagodio, fr: entrecôte | côte de bœuf | noix d'entrecôte, it: costata, de: entrecôte | hochrippe | rostbraten, pt: entrecôte | ancho | costeletão, nl: entrecote | côte à l'os, sv: entrecôte, pl: antrykot, cs: vysoký roštěnec, ru: рибай | антрекот | томагавк, uk: рібай | антрекот, bg: рибай | антрекот, el: σπαλομπριζόλα, tr: antrikot, ar: ريب آي | انتركوت, he: אנטריקוט | אנטרקוט | פריים ריב | ריב איי | טומהוק | ורד הצלע | עין האנטריקוט, hi: रिबआई, th: ริบอาย | ริปอาย, vi: thăn lưng, id: lamusir, ms: ribeye, zh: 肉眼 | 眼肉 | 肋眼, ja: リブロース | リブアイ, ko: 꽃등심 | 립아이 | 토마호크 }
 
 t-bone:
   is: beef
@@ -146,7 +146,7 @@ fatty beef:
   nearest: true
   per100g: { kcal: 326, protein: 18.3, carb: 0, fat: 27.6, fibre: 0, sugar: 0, sodium: 359 }
   english: sliced beef
-  names: { en: shaved beef | shaved steak | beef belly | short plate | marbled beef | chadolbaegi | chadol | chadolbagi | chadol baegi, vi: ba chỉ bò, zh: 肥牛 | 牛五花 | 雪花牛 | 牛肉卷 | 肥牛卷, ja: 牛バラ, ko: 차돌 | 차돌박이 | 우삼겹 }
+  names: { en: shaved beef | shaved steak | beef belly | short plate | marbled beef | chadolbaegi | chadol | chadolbagi | chadol baegi, vi: ba chỉ bò, zh: 肥牛 | 牛五花 | 雪花牛 | 牛肉卷 | 肥牛卷, ja: 牛バラ, ko: 차돌 | 차돌박이 | 우삼겹, id: gajebo | gajeboh }
 
 wagyu:
   is: beef
@@ -186,7 +186,7 @@ ground pork:
   usda: 167903
   per100g: { kcal: 297, protein: 25.7, carb: 0, fat: 20.8, fibre: 0, sugar: 0, sodium: 73 }
   serving: 110
-  names: { en: minced pork | pork mince, es: carne picada de cerdo, fr: porc haché | chair à saucisse, it: macinato di maiale, de: schweinehack | mett, pt: carne de porco moída, nl: varkensgehakt, sv: fläskfärs, pl: mielona wieprzowina, cs: mleté vepřové, ru: свиной фарш, uk: свинячий фарш, bg: свинска кайма, el: χοιρινός κιμάς, tr: domuz kıyması, ar: لحم خنزير مفروم, he: חזיר טחון, hi: पोर्क कीमा, th: หมูสับ | หมูบด, vi: heo bằm | heo xay, id: babi cincang, ms: babi kisar, zh: 肉末 | 肉碎 | 肉沫 | 肉燥 | 臊子 | 绞肉, ja: 豚ひき肉 | 豚挽肉 | 豚挽, ko: 다진 돼지고기 }
+  names: { en: minced pork | pork mince, es: carne picada de cerdo, fr: porc haché | chair à saucisse, it: macinato di maiale, de: schweinehack | mett, pt: carne de porco moída, nl: varkensgehakt, sv: fläskfärs, pl: mielona wieprzowina, cs: mleté vepřové, ru: свиной фарш, uk: свинячий фарш, bg: свинска кайма, el: χοιρινός κιμάς, tr: domuz kıyması, ar: لحم خنزير مفروم, he: חזיר טחון, hi: पोर्क कीमा, th: หมูสับ | หมูบด, vi: heo bằm | heo xay, id: babi cincang, ms: babi kisar, zh: 肉末 | 肉碎 | 肉沫 | 肉燥 | 臊子 | 绞肉, ja: 豚ひき肉 | 豚挽肉 | 豚挽, ko: 다진 돼지고기 | 무쌉 }
 
 pork belly:
   is: pork
@@ -338,7 +338,7 @@ goat:
   is: red meat
   usda: 23150100
   per100g: { kcal: 142, protein: 26.9, carb: 0, fat: 3, fibre: 0, sugar: 0, sodium: 392 }
-  names: { en: goat meat | kid goat | chevon | cabrito | bakra, es: cabrito | chivo | choto | carne de cabra | estofado de cabra | cabra guisada | cabra en salsa, fr: chevreau | cabri, it: capretto | capra, de: ziege | zicklein | ziegenfleisch, pt: cabrito | bode | carne de cabra, nl: geit | geitenvlees, sv: getkött | killing, pl: koźlina, cs: kůzlečí, ru: козлятина, uk: козлятина, bg: ярешко, el: κατσίκι | κατσικάκι | γίδα, tr: oğlak | keçi eti | keçi, ar: ماعز | تيس | جدي | نيفة, he: גדי, hi: बकरा, th: แพะ, vi: dê | thịt dê, id: kambing, ms: kambing, zh: 山羊 | 山羊肉, ja: ヤギ | 山羊, ko: 염소 | 흑염소 }
+  names: { en: goat meat | kid goat | chevon | cabrito | bakra, es: cabrito | chivo | choto | carne de cabra | estofado de cabra | cabra guisada | cabra en salsa, fr: chevreau | cabri, it: capretto | capra, de: ziege | zicklein | ziegenfleisch, pt: cabrito | bode | carne de cabra, nl: geit | geitenvlees, sv: getkött | killing, pl: koźlina, cs: kůzlečí, ru: козлятина, uk: козлятина, bg: ярешко, el: κατσίκι | κατσικάκι | γίδα, tr: oğlak | keçi eti | keçi, ar: ماعز | تيس | جدي | نيفة, he: גדי, hi: बकरा, th: แพะ, vi: dê | thịt dê, id: kambing | wedus | kambiang, ms: kambing, zh: 山羊 | 山羊肉, ja: ヤギ | 山羊, ko: 염소 | 흑염소 }
 
 game:
   is: red meat

@@ -19,7 +19,7 @@ portobello:
   usda: 169243
   per100g: { kcal: 29, protein: 3.3, carb: 4.4, fat: 0.6, fibre: 2.2, sugar: 2.3, sodium: 11 }
   serving: 85
-  names: { en: portobello mushroom | portabella | portabello | field mushroom | flat mushroom, ru: портобелло, el: πορτομπέλο, he: פורטובלו | פורטבלו }
+  names: { en: portobello mushroom | portabella | portabello | field mushroom | flat mushroom, ru: портобелло, el: πορτομπέλο, he: פורטובלו | פורטבלו, ko: 포토벨로 }
 
 shiitake:
   is: mushroom
@@ -60,7 +60,7 @@ maitake:
   is: mushroom
   usda: 169403
   per100g: { kcal: 31, protein: 1.9, carb: 7, fat: 0.2, fibre: 2.7, sugar: 2.1, sodium: 1 }
-  names: { en: hen of the woods, zh: 舞茸, ja: 舞茸 | まいたけ | マイタケ, nl: eikhaas, he: מאיטקה }
+  names: { en: hen of the woods, zh: 舞茸, ja: 舞茸 | まいたけ | マイタケ, nl: eikhaas, he: מאיטקה, ko: 잎새버섯 }
 
 matsutake:
   is: mushroom
@@ -104,7 +104,7 @@ morel:
   usda: 168423
   per100g: { kcal: 31, protein: 3.1, carb: 5.1, fat: 0.6, fibre: 2.8, sugar: 0.6, sodium: 21 }
   serving: 25
-  names: { en: gucchi | morille, es: colmenilla, fr: morille, it: spugnole, de: morchel, sv: murkla, pl: smardze, ru: сморчки, zh: 羊肚菌, nl: morielje | morieljes, bg: смръчкули, cs: smrže | smrž, he: מורל }
+  names: { en: gucchi | morille, es: colmenilla, fr: morille, it: spugnole, de: morchel, sv: murkla, pl: smardze, ru: сморчки, zh: 羊肚菌, nl: morielje | morieljes, bg: смръчкули, cs: smrže | smrž, he: מורל, ko: 모렐, ja: モリーユ }
 
 honey fungus:
   is: mushroom

@@ -117,7 +117,7 @@ conchiglie:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: pasta shells | shell pasta | conchiglioni | lumaconi | lumache, it: conchiglie | conchiglioni, de: muschelnudeln, nl: schelpjespasta, ru: конкильони, zh: 贝壳面, he: קונכיות | קונקיליה }
+  names: { en: pasta shells | shell pasta | conchiglioni | lumaconi | lumache, it: conchiglie | conchiglioni, de: muschelnudeln, nl: schelpjespasta, ru: конкильони, zh: 贝壳面, he: קונכיות | קונקיליה, ko: 콘킬리에, ja: コンキリエ }
 
 paccheri:
   is: pasta
@@ -141,7 +141,7 @@ cavatelli:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: malloreddus | gnocchetti sardi, he: קווטלי }
+  names: { en: malloreddus | gnocchetti sardi, he: קווטלי, ko: 카바텔리, ja: カヴァテッリ }
 
 pici:
   is: pasta
@@ -154,21 +154,21 @@ bigoli:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: tonnarelli | chitarra | spaghetti alla chitarra }
+  names: { en: tonnarelli | chitarra | spaghetti alla chitarra, ja: ビゴリ }
 
 orzo:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 170
-  names: { en: risoni | kritharaki, fr: langues d'oiseau, it: risoni, de: kritharaki | risone | griechische reisnudeln | griechische nudeln | reiskornnudeln, ru: орзо, el: κριθαράκι | κριθαρότο | κριθαρώτο, tr: arpa şehriye, ar: لسان العصفور | لسان عصفور, bg: критараки, he: אורזו | ריזוני }
+  names: { en: risoni | kritharaki, fr: langues d'oiseau, it: risoni, de: kritharaki | risone | griechische reisnudeln | griechische nudeln | reiskornnudeln, ru: орзо, el: κριθαράκι | κριθαρότο | κριθαρώτο, tr: arpa şehriye, ar: لسان العصفور | لسان عصفور, bg: критараки, he: אורזו | ריזוני, ko: 오르조, ja: リゾーニ, zh: 米粒面 }
 
 fregola:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 170
-  names: { en: fregula, he: פרגולה }
+  names: { en: fregula, he: פרגולה, ja: フレーゴラ }
 
 ditalini:
   is: pasta
@@ -203,14 +203,14 @@ tagliolini:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: taglierini | tajarin, it: tagliolini | tajarin | maccheroncini di campofilone | campofilone, ru: тальолини, ja: タリオリーニ, he: טליוליני | טליריני }
+  names: { en: taglierini | tajarin, it: tagliolini | tajarin | maccheroncini di campofilone | campofilone, ru: тальолини, ja: タリオリーニ, he: טליוליני | טליריני, ko: 탈리올리니 | 타야린 }
 
 garganelli:
   is: fresh pasta
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: corzetti | gramigna, he: גרגנלי }
+  names: { en: corzetti | gramigna, he: גרגנלי, ja: ガルガネッリ }
 
 lasagna sheets:
   is: fresh pasta
@@ -273,7 +273,7 @@ ramen noodles:
   nearest: true
   per100g: { kcal: 158, protein: 5.8, carb: 30.9, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 1 }
   serving: 200
-  names: { en: alkaline noodles | chukamen, de: ramennudeln, zh: 碱水面, ja: 中華麺 | 替え玉 | 替玉 | 太麺 | 細麺 | ちぢれ麺, ko: 라면사리, he: אטריות ראמן }
+  names: { en: alkaline noodles | chukamen, de: ramennudeln, zh: 碱水面, ja: 中華麺 | 替え玉 | 替玉 | 太麺 | 細麺 | ちぢれ麺, ko: 라면사리, he: אטריות ראמן, th: เส้นราเมง }
 
 instant noodles:
   is: wheat noodles
@@ -292,7 +292,7 @@ udon noodles:
   per100g: { kcal: 131, protein: 4, carb: 27.5, fat: 0.2, fibre: 0, sugar: 0, sodium: 161 }
   tags: [refined]
   serving: 250
-  names: { en: kishimen | sanuki udon | inaniwa, de: udonnudeln, uk: удон, bg: удон, el: ούντον, ar: أودون, he: אודון | אטריות אודון, vi: mì udon | udon | mỳ udon, zh: 乌冬 | 乌冬面 | 乌龙面, ja: うどん麺, ko: 우동면 | 우동사리 }
+  names: { en: kishimen | sanuki udon | inaniwa, de: udonnudeln, uk: удон, bg: удон, el: ούντον, ar: أودون, he: אודון | אטריות אודון, vi: mì udon | udon | mỳ udon, zh: 乌冬 | 乌冬面 | 乌龙面, ja: うどん麺, ko: 우동면 | 우동사리, th: เส้นอุด้ง }
 
 soba noodles:
   is: buckwheat

@@ -83,7 +83,7 @@ coconut milk:
   per100g: { kcal: 197, protein: 2, carb: 2.8, fat: 21.3, fibre: 0, sugar: 0, sodium: 13 }
   role: liquid
   serving: 80
-  names: { en: coconutmilk | santan | gata, es: leche de coco, fr: lait de coco | lait de noix de coco, it: latte di cocco, de: kokosmilch | kokosnussmilch | kokossauce | kokossoße | kokosmilchsauce, pt: leite de coco, nl: kokosmelk, sv: kokosmjölk, pl: mleko kokosowe | mleczko kokosowe, cs: kokosové mléko, ru: кокосовое молоко, uk: кокосове молоко, bg: кокосово мляко, el: γάλα καρύδας, tr: hindistan cevizi sütü, ar: حليب جوز الهند, he: חלב קוקוס, hi: नारियल का दूध | नारियल दूध | कोकोनट मिल्क, th: กะทิ | น้ำกะทิ | นมมะพร้าว | กระทิ, vi: nước cốt dừa | cốt dừa | sữa dừa | cốt, id: santan, ms: santan, zh: 椰奶 | 椰浆 | 椰汁 | 椰乳, ja: ココナッツミルク | ココナツミルク, ko: 코코넛밀크 | 코코넛 우유 }
+  names: { en: coconutmilk | santan | gata, es: leche de coco, fr: lait de coco | lait de noix de coco, it: latte di cocco, de: kokosmilch | kokosnussmilch | kokossauce | kokossoße | kokosmilchsauce, pt: leite de coco, nl: kokosmelk, sv: kokosmjölk, pl: mleko kokosowe | mleczko kokosowe, cs: kokosové mléko, ru: кокосовое молоко, uk: кокосове молоко, bg: кокосово мляко, el: γάλα καρύδας, tr: hindistan cevizi sütü, ar: حليب جوز الهند, he: חלב קוקוס, hi: नारियल का दूध | नारियल दूध | कोकोनट मिल्क, th: กะทิ | น้ำกะทิ | นมมะพร้าว | กระทิ, vi: nước cốt dừa | cốt dừa | sữa dừa | cốt, id: santan | santen, ms: santan, zh: 椰奶 | 椰浆 | 椰汁 | 椰乳, ja: ココナッツミルク | ココナツミルク, ko: 코코넛밀크 | 코코넛 우유 }
 
 coconut cream:
   is: coconut

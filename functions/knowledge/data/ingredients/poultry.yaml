@@ -18,7 +18,7 @@ chicken breast:
   is: chicken
   usda: 171477
   per100g: { kcal: 165, protein: 31, carb: 0, fat: 3.6, fibre: 0, sugar: 0, sodium: 74 }
-  names: { en: breast of chicken | chicken fillet | chicken filet | chicken tenderloin | white meat chicken | white meat | sasami | airline chicken | airline chicken breast, es: pechuga | pechuga de pollo | pechuga a la plancha | pechuguitas, fr: blanc de poulet | filet de poulet | suprême de volaille | suprême de poulet | poitrine de poulet | aiguillettes, it: petto di pollo, de: hähnchenbrust | hühnerbrust | pouletbrust | hähnchenfilet, pt: peito de frango | filé de frango | sassami, nl: kipfilet | kippenborst, sv: kycklingbröst | kycklingfilé, pl: pierś z kurczaka | filet z kurczaka, cs: kuřecí prsa | kuřecí prsíčka | kuřecí supreme | kuracie prsia, ru: куриная грудка | куриное филе, uk: куряча грудка | куряче філе, bg: пилешки гърди | пилешко филе, el: στήθος κοτόπουλο | φιλέτο κοτόπουλο, tr: tavuk göğüs | tavuk fileto | tavuk bonfile | piliç bonfile, ar: صدر دجاج | صدور دجاج | سفاين | برست, he: חזה עוף, hi: चिकन ब्रेस्ट, th: อกไก่, vi: ức gà, id: dada ayam | dada, ms: dada ayam, zh: 鸡胸 | 鸡胸肉, ja: 鶏むね | 鶏胸肉 | ささみ | ササミ | むね肉 | 胸肉 | ささ身, ko: 닭가슴살 | 닭안심 }
+  names: { en: breast of chicken | chicken fillet | chicken filet | chicken tenderloin | white meat chicken | white meat | sasami | airline chicken | airline chicken breast, es: pechuga | pechuga de pollo | pechuga a la plancha | pechuguitas, fr: blanc de poulet | filet de poulet | suprême de volaille | suprême de poulet | poitrine de poulet | aiguillettes, it: petto di pollo, de: hähnchenbrust | hühnerbrust | pouletbrust | hähnchenfilet, pt: peito de frango | filé de frango | sassami, nl: kipfilet | kippenborst, sv: kycklingbröst | kycklingfilé, pl: pierś z kurczaka | filet z kurczaka, cs: kuřecí prsa | kuřecí prsíčka | kuřecí supreme | kuracie prsia, ru: куриная грудка | куриное филе, uk: куряча грудка | куряче філе, bg: пилешки гърди | пилешко филе, el: στήθος κοτόπουλο | φιλέτο κοτόπουλο, tr: tavuk göğüs | tavuk fileto | tavuk bonfile | piliç bonfile, ar: صدر دجاج | صدور دجاج | سفاين | برست, he: חזה עוף, hi: चिकन ब्रेस्ट, th: อกไก่, vi: ức gà, id: dada ayam | dada, ms: dada ayam, zh: 鸡胸 | 鸡胸肉 | 鸡菲力, ja: 鶏むね | 鶏胸肉 | ささみ | ササミ | むね肉 | 胸肉 | ささ身, ko: 닭가슴살 | 닭안심 }
 
 chicken thigh:
   is: chicken
@@ -60,7 +60,7 @@ chicken feet:
   per100g: { kcal: 215, protein: 19.4, carb: 0.2, fat: 14.6, fibre: 0, sugar: 0, sodium: 67 }
   tags: [offal]
   serving: 100
-  names: { en: chicken foot | chicken claws, th: ตีนไก่ | เล็บมือนาง | ขาไก่ | ตีน, vi: chân gà, id: ceker, ms: kaki ayam, zh: 凤爪 | 鸡爪 | 鸡脚 | 风爪 | 鸡爪子, ko: 닭발 }
+  names: { en: chicken foot | chicken claws, th: ตีนไก่ | เล็บมือนาง | ขาไก่ | ตีน, vi: chân gà, id: ceker, ms: kaki ayam, zh: 凤爪 | 鸡爪 | 鸡脚 | 风爪 | 鸡爪子, ko: 닭발, ja: 鶏の足 }
 
 duck feet:
   is: duck
@@ -78,7 +78,7 @@ cartilage:
   per100g: { kcal: 215, protein: 19.4, carb: 0.2, fat: 14.6, fibre: 0, sugar: 0, sodium: 67 }
   tags: [offal]
   serving: 70
-  names: { en: gristle | soft bone | nankotsu, th: กระดูกอ่อน | เอ็นไก่ | ข้อไก่ | เอ็นข้อไก่, vi: sụn | sụn gà, zh: 脆骨 | 软骨 | 掌中宝 | 鸡软骨 | 骨肉相连 | 鸡膝骨 | 鸡关节 | 月牙骨 | 膝软骨 | 跳跳骨, ja: 軟骨 | なんこつ | ナンコツ | やげん | げんこつ軟骨 | ひざ軟骨 | ひざなんこつ | 膝軟骨 | げんこつ, ko: 오돌뼈 | 오도독뼈 }
+  names: { en: gristle | soft bone | nankotsu, th: กระดูกอ่อน | เอ็นไก่ | ข้อไก่ | เอ็นข้อไก่, vi: sụn | sụn gà, zh: 脆骨 | 软骨 | 掌中宝 | 鸡软骨 | 骨肉相连 | 鸡膝骨 | 鸡关节 | 月牙骨 | 膝软骨 | 跳跳骨, ja: 軟骨 | なんこつ | ナンコツ | やげん | げんこつ軟骨 | ひざ軟骨 | ひざなんこつ | 膝軟骨 | げんこつ, ko: 오돌뼈 | 오도독뼈, id: tulang rangu | rangu }
 
 poussin:
   is: chicken
@@ -105,7 +105,7 @@ duck:
   is: poultry
   usda: 172409
   per100g: { kcal: 337, protein: 19, carb: 0, fat: 28.4, fibre: 0, sugar: 0, sodium: 59 }
-  names: { en: duckling | mallard | muscovy duck | kamo | bebek | ped | rohan duck | moulard | pekin duck | gressingham | creedy carver | aylesbury duck | canard | anatra | teal | wigeon | duck ham | duck prosciutto | duck bacon | duck pastrami | duck heart, es: pato | ànec, fr: canard | canette | caneton | colvert, it: anatra | papera, de: ente | enten | barbarie | barbarie-ente, pt: pato, nl: eend | eenden | doks | doksa, sv: anka | ank | vildand | gräsand, pl: kaczka | kaczy | kaczki, cs: kachna | kachní | kačena, ru: утка | утиный, uk: качка | качиний, bg: патица | патешко | патешки, el: πάπια, tr: ördek, ar: بط | بطة, he: ברווז | דאק, hi: बतख | डक, th: เป็ด | ปากเป็ด, vi: vịt | ngan | vịt xiêm | vịt trời | vịt cỏ | le le, id: bebek | itik | entok | mentok, ms: itik, zh: 鸭 | 鸭肉 | 鸭子 | 火鸭 | 番鸭 | 老鸭 | 板鸭 | 鸭翅 | 鸭方 | 鸭脯 | 鸭膀 | 血鸭 | 鸭下巴 | 麻鸭 | 水鸭, ja: 鴨 | 合鴨 | ダック | アヒル, ko: 오리 | 오리고기 }
+  names: { en: duckling | mallard | muscovy duck | kamo | bebek | ped | rohan duck | moulard | pekin duck | gressingham | creedy carver | aylesbury duck | canard | anatra | teal | wigeon | duck ham | duck prosciutto | duck bacon | duck pastrami | duck heart, es: pato | ànec, fr: canard | canette | caneton | colvert, it: anatra | papera, de: ente | enten | barbarie | barbarie-ente, pt: pato, nl: eend | eenden | doks | doksa, sv: anka | ank | vildand | gräsand, pl: kaczka | kaczy | kaczki, cs: kachna | kachní | kačena, ru: утка | утиный, uk: качка | качиний, bg: патица | патешко | патешки, el: πάπια, tr: ördek, ar: بط | بطة, he: ברווז | דאק, hi: बतख | डक, th: เป็ด | ปากเป็ด, vi: vịt | ngan | vịt xiêm | vịt trời | vịt cỏ | le le, id: bebek | itik | entok | mentok | itiak, ms: itik, zh: 鸭 | 鸭肉 | 鸭子 | 火鸭 | 番鸭 | 老鸭 | 板鸭 | 鸭翅 | 鸭方 | 鸭脯 | 鸭膀 | 血鸭 | 鸭下巴 | 麻鸭 | 水鸭, ja: 鴨 | 合鴨 | ダック | アヒル, ko: 오리 | 오리고기 }
 
 duck breast:
   is: duck

@@ -244,7 +244,7 @@ root beer:
   is: soda
   usda: 171871
   per100g: { kcal: 41, protein: 0, carb: 10.6, fat: 0, fibre: 0, sugar: 10.6, sodium: 13 }
-  names: { en: sarsaparilla | birch beer | barq's | mug root beer | a&w, zh: 沙士 | 根汁啤酒, ja: ルートビア }
+  names: { en: sarsaparilla | birch beer | barq's | mug root beer | a&w, zh: 沙士 | 根汁啤酒, ja: ルートビア, ko: 루트비어 }
 
 cream soda:
   is: soda

@@ -74,7 +74,7 @@ agave:
   tags: [sugar, fodmap]
   role: sweet
   serving: 15
-  names: { en: agave syrup | agave nectar, he: אגבה }
+  names: { en: agave syrup | agave nectar, he: אגבה, ko: 아가베 }
 
 molasses:
   is: sugar
@@ -113,7 +113,7 @@ marmalade:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: orange marmalade, de: orangenmarmelade, ja: マーマレード, he: מרמלדה }
+  names: { en: orange marmalade, de: orangenmarmelade, ja: マーマレード, he: מרמלדה, ko: 마멀레이드 }
 
 cocoa:
   usda: 169593
@@ -310,7 +310,7 @@ dulce de leche:
   tags: [sugar]
   role: sweet
   serving: 30
-  names: { en: cajeta | arequipe | manjar | milk caramel | milk jam, es: dulce de leche | cajeta | arequipe | manjar, fr: confiture de lait, pt: doce de leite, pl: kajmak | krówka, ru: варёная сгущёнка, he: ריבת חלב | דולצ'ה דה לצ'ה, bg: дулсе де лече }
+  names: { en: cajeta | arequipe | manjar | milk caramel | milk jam, es: dulce de leche | cajeta | arequipe | manjar, fr: confiture de lait, pt: doce de leite, pl: kajmak | krówka, ru: варёная сгущёнка, he: ריבת חלב | דולצ'ה דה לצ'ה, bg: дулсе де лече, ko: 둘세데레체 }
 
 marshmallow:
   is: sugar
@@ -416,7 +416,7 @@ graham cracker:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: graham | digestive biscuit | biscuit crumbs | marie biscuit | graham crumbs | tea biscuit, es: galleta maría, fr: petit-beurre, de: butterkeks, pt: bolacha maria | biscoito maisena | biscoito maizena | bolacha maizena, sv: digestive | digestivekex | mariekex, nl: mariakaakje, tr: bisküvi | petibör | pötibör | burçak, he: ביסקוויט }
+  names: { en: graham | digestive biscuit | biscuit crumbs | marie biscuit | graham crumbs | tea biscuit, es: galleta maría, fr: petit-beurre, de: butterkeks, pt: bolacha maria | biscoito maisena | biscoito maizena | bolacha maizena, sv: digestive | digestivekex | mariekex, nl: mariakaakje, tr: bisküvi | petibör | pötibör | burçak, he: ביסקוויט, ja: グラハム }
 
 ladyfinger:
   is: wheat
@@ -439,7 +439,7 @@ amaretti:
   tags: [egg, sugar]
   role: sweet
   serving: 15
-  names: { en: amaretti biscuit | ratafia biscuit, it: amaretti, de: amarettini, sv: mandelbiskvier | mandelbiskvi, nl: bitterkoekjes | bitterkoekje, he: אמרטי }
+  names: { en: amaretti biscuit | ratafia biscuit, it: amaretti, de: amarettini, sv: mandelbiskvier | mandelbiskvi, nl: bitterkoekjes | bitterkoekje, he: אמרטי, ko: 아마레티, ja: アマレッティ }
 
 speculoos:
   is: wheat
@@ -482,7 +482,7 @@ grass jelly:
   tags: [sugar]
   role: sweet
   serving: 70
-  names: { en: cincau | herbal jelly | aiyu jelly | aloe, th: เฉาก๊วย, vi: sương sáo | thạch | sương sâm | sương sa | thạch đen, id: cincau, ms: cincau, zh: 仙草 | 爱玉 }
+  names: { en: cincau | herbal jelly | aiyu jelly | aloe, th: เฉาก๊วย, vi: sương sáo | thạch | sương sâm | sương sa | thạch đen, id: cincau, ms: cincau, zh: 仙草 | 爱玉, ja: 仙草ゼリー }
 
 nata de coco:
   is: coconut
@@ -492,7 +492,7 @@ nata de coco:
   tags: [sugar]
   role: sweet
   serving: 40
-  names: { en: coconut jelly, es: nata de coco, th: วุ้นมะพร้าว, vi: thạch dừa, zh: 椰果, ja: ナタデココ, id: nata }
+  names: { en: coconut jelly, es: nata de coco, th: วุ้นมะพร้าว, vi: thạch dừa, zh: 椰果, ja: ナタデココ, id: nata, ko: 나타드코코 }
 
 aloe vera:
   is: grass jelly

@@ -91,7 +91,7 @@ radicchio:
   usda: 168564
   per100g: { kcal: 23, protein: 1.4, carb: 4.5, fat: 0.3, fibre: 0.9, sugar: 0.6, sodium: 22 }
   serving: 30
-  names: { en: treviso | castelfranco | tardivo, fr: trévise, it: radicchio | radicchio trevigiano | trevisana, ru: радиккио | радиккьо | радиччио, nl: roodlof, uk: радіккіо, bg: радичио | радикио, el: ραντίτσιο, he: רדיקיו | רדיצ'יו }
+  names: { en: treviso | castelfranco | tardivo, fr: trévise, it: radicchio | radicchio trevigiano | trevisana, ru: радиккио | радиккьо | радиччио, nl: roodlof, uk: радіккіо, bg: радичио | радикио, el: ραντίτσιο, he: רדיקיו | רדיצ'יו, ko: 라디치오, ja: トレビス }
 
 spinach:
   is: vegetable
@@ -137,20 +137,20 @@ bok choy:
   is: vegetable
   usda: 170391
   per100g: { kcal: 12, protein: 1.6, carb: 1.8, fat: 0.2, fibre: 1, sugar: 0.8, sodium: 34 }
-  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי | באק צ'וי | פאק צ'וי, th: กวางตุ้งไต้หวัน | บ๊อกฉ่อย | บ๊อคชอย, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy }
+  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי | באק צ'וי | פאק צ'וי, th: กวางตุ้งไต้หวัน | บ๊อกฉ่อย | บ๊อคชอย, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy | bokcoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy }
 
 choy sum:
   is: vegetable
   usda: 170391
   nearest: true
   per100g: { kcal: 12, protein: 1.6, carb: 1.8, fat: 0.2, fibre: 1, sugar: 0.8, sodium: 34 }
-  names: { en: choi sum | yu choy | nanohana, th: กวางตุ้ง, vi: cải ngọt | cải ngồng, id: sawi | caisim | caisin | sawi hijau | sosin | caysim | cesim, ms: sawi, zh: 菜心 | 菜苔 | 菜远, ja: 菜の花 }
+  names: { en: choi sum | yu choy | nanohana, th: กวางตุ้ง, vi: cải ngọt | cải ngồng, id: sawi | caisim | caisin | sawi hijau | sosin | caysim | cesim, ms: sawi, zh: 菜心 | 菜苔 | 菜远, ja: 菜の花, ko: 초이삼 }
 
 chinese broccoli:
   is: vegetable
   usda: 169392
   per100g: { kcal: 22, protein: 1.1, carb: 3.8, fat: 0.7, fibre: 2.5, sugar: 0.8, sodium: 7 }
-  names: { en: gai lan | kai lan | kailan | chinese kale | ka na | kana, th: คะน้า, vi: cải làn, id: kailan | baby kailan, ms: kailan, zh: 芥兰 | 芥蓝 | 芥蓝苗 }
+  names: { en: gai lan | kai lan | kailan | chinese kale | ka na | kana, th: คะน้า, vi: cải làn, id: kailan | baby kailan, ms: kailan, zh: 芥兰 | 芥蓝 | 芥蓝苗, ko: 카이란, ja: カイラン }
 
 chrysanthemum greens:
   is: vegetable
@@ -412,7 +412,7 @@ winter melon:
   is: vegetable
   usda: 170475
   per100g: { kcal: 14, protein: 0.4, carb: 3, fat: 0.2, fibre: 1, sugar: 1.2, sodium: 107 }
-  names: { en: wax gourd | ash gourd | wintermelon, th: ฟัก, vi: bí đao | bí xanh, ms: kundur, zh: 冬瓜, ja: 冬瓜 | とうがん }
+  names: { en: wax gourd | ash gourd | wintermelon, th: ฟัก, vi: bí đao | bí xanh, ms: kundur, zh: 冬瓜, ja: 冬瓜 | とうがん, ko: 동과 }
 
 bottle gourd:
   is: vegetable
@@ -600,7 +600,7 @@ parsnip:
   usda: 170009
   per100g: { kcal: 71, protein: 1.3, carb: 17, fat: 0.3, fibre: 3.6, sugar: 4.8, sodium: 10 }
   tags: [starchy]
-  names: { en: parsley root, es: chirivía, fr: panais, it: pastinaca, de: pastinake | petersilienwurzel, nl: pastinaak, sv: palsternacka | persiljerot | rotpersilja, pl: pasternak, cs: pastinák, ru: пастернак, bg: пащърнак, pt: cherovia, he: גזר לבן | שורש פטרוזיליה }
+  names: { en: parsley root, es: chirivía, fr: panais, it: pastinaca, de: pastinake | petersilienwurzel, nl: pastinaak, sv: palsternacka | persiljerot | rotpersilja, pl: pasternak, cs: pastinák, ru: пастернак, bg: пащърнак, pt: cherovia, he: גזר לבן | שורש פטרוזיליה, ko: 파스닙 }
 
 potato:
   is: vegetable
@@ -663,7 +663,7 @@ cassava:
   tags: [starchy]
   role: starch
   serving: 140
-  names: { en: yuca | manioc | yucca | mogo | mandioca, es: yuca | mandioca, fr: manioc, de: maniok, pt: mandioca | aipim | macaxeira | massa de mandioca | massa de aipim | massa de macaxeira, nl: cassave | casave, th: มันสำปะหลัง | มันเชื่อม, vi: khoai mì | sắn, id: singkong | ketela | tape | tapai | peuyeum, ms: ubi kayu, zh: 木薯, ja: キャッサバ, he: קסאווה | יוקה }
+  names: { en: yuca | manioc | yucca | mogo | mandioca, es: yuca | mandioca, fr: manioc, de: maniok, pt: mandioca | aipim | macaxeira | massa de mandioca | massa de aipim | massa de macaxeira, nl: cassave | casave, th: มันสำปะหลัง | มันเชื่อม, vi: khoai mì | sắn, id: singkong | ketela | tape | tapai | peuyeum, ms: ubi kayu, zh: 木薯, ja: キャッサバ, he: קסאווה | יוקה, ko: 카사바 }
 
 plantain:
   is: vegetable
@@ -686,7 +686,7 @@ jerusalem artichoke:
   usda: 169236
   per100g: { kcal: 73, protein: 2, carb: 17.4, fat: 0, fibre: 1.6, sugar: 9.6, sodium: 4 }
   tags: [fodmap, starchy]
-  names: { en: sunchoke | topinambur, fr: topinambour, de: topinambur, nl: aardpeer, sv: jordärtskocka | jordärtskocks, ru: топинамбур, ja: 菊芋, bg: земна ябълка | гулия, he: ארטישוק ירושלמי, es: tupinambo, tr: yer elması, cs: topinambur, pl: topinambur, uk: топінамбур }
+  names: { en: sunchoke | topinambur, fr: topinambour, de: topinambur, nl: aardpeer, sv: jordärtskocka | jordärtskocks, ru: топинамбур, ja: 菊芋, bg: земна ябълка | гулия, he: ארטישוק ירושלמי, es: tupinambo, tr: yer elması, cs: topinambur, pl: topinambur, uk: топінамбур, ko: 돼지감자 }
 
 salsify:
   is: vegetable
@@ -826,7 +826,7 @@ baby corn:
   nearest: true
   per100g: { kcal: 28, protein: 2.5, carb: 4.6, fat: 0.6, fibre: 2.4, sugar: 0, sodium: 426 }
   serving: 40
-  names: { en: babycorn | young corn, de: babymais, hi: बेबी कॉर्न | बेबीकॉर्न, th: ข้าวโพดอ่อน, vi: bắp non, id: jagung muda | putren, zh: 玉米笋, ja: ヤングコーン, sv: minimajs, nl: minimais, he: תירס גמדי | בייבי תירס }
+  names: { en: babycorn | young corn, de: babymais, hi: बेबी कॉर्न | बेबीकॉर्न, th: ข้าวโพดอ่อน, vi: bắp non, id: jagung muda | putren, zh: 玉米笋, ja: ヤングコーン, sv: minimajs, nl: minimais, he: תירס גמדי | בייבי תירס, ko: 영콘 | 베이비콘 }
 
 avocado:
   is: vegetable
@@ -842,7 +842,7 @@ olive:
   per100g: { kcal: 116, protein: 0.8, carb: 6, fat: 10.9, fibre: 1.6, sugar: 0, sodium: 735 }
   role: topping
   serving: 25
-  names: { en: black olive | green olive | kalamata | kalamata olive | castelvetrano | nocellara | taggiasca | gordal | cerignola | picholine | nicoise olive | gaeta | arbequina | botija | manzanilla olive | halkidiki | lucques | leccino | queen olive | alfonso olive | beldi, es: aceituna | aceitunas | olivas, fr: olive, it: oliva | olive | taggiasche | caiazzane, de: olive | oliven, pt: azeitona, nl: olijf | olijven, sv: oliv | oliver, pl: oliwki | oliwka, cs: oliva | olivy, ru: оливки | маслины, uk: оливки | маслини, bg: маслина | маслини, el: ελιά | ελιές, tr: zeytin | zeytinli, ar: زيتون, he: זית | זיתים | זיתי קלמטה | טאסוס | זיתים סורים, hi: जैतून | ऑलिव, th: มะกอก, vi: ô liu | oliu, id: zaitun, ms: zaitun, zh: 橄榄 | 黑橄榄, ja: オリーブ, ko: 올리브 }
+  names: { en: black olive | green olive | kalamata | kalamata olive | castelvetrano | nocellara | taggiasca | gordal | cerignola | picholine | nicoise olive | gaeta | arbequina | botija | manzanilla olive | halkidiki | lucques | leccino | queen olive | alfonso olive | beldi, es: aceituna | aceitunas | olivas, fr: olive, it: oliva | olive | taggiasche | caiazzane, de: olive | oliven, pt: azeitona, nl: olijf | olijven, sv: oliv | oliver, pl: oliwki | oliwka, cs: oliva | olivy, ru: оливки | маслины, uk: оливки | маслини, bg: маслина | маслини, el: ελιά | ελιές, tr: zeytin | zeytinli, ar: زيتون, he: זית | זיתים | זיתי קלמטה | טאסוס | זיתים סורים, hi: जैतून | ऑलिव, th: มะกอก, vi: ô liu | oliu, id: zaitun, ms: zaitun | dabai, zh: 橄榄 | 黑橄榄, ja: オリーブ, ko: 올리브 }
 
 caper:
   is: vegetable
@@ -902,7 +902,7 @@ stink bean:
   per100g: { kcal: 72, protein: 5.6, carb: 11.7, fat: 0.6, fibre: 4.2, sugar: 0, sodium: 50 }
   tags: [legume]
   serving: 40
-  names: { en: petai | sator | sataw, th: สะตอ | สตอ | ลูกเหรียง, id: petai | pete | jengkol | peteh, ms: petai | jering }
+  names: { en: petai | sator | sataw, th: สะตอ | สตอ | ลูกเหรียง, id: petai | pete | jengkol | peteh | peuteuy | peute | lamtoro, ms: petai | jering }
 
 samphire:
   is: vegetable
@@ -918,7 +918,7 @@ rhubarb:
   per100g: { kcal: 21, protein: 0.9, carb: 4.5, fat: 0.2, fibre: 1.8, sugar: 1.1, sodium: 4 }
   role: fruit
   serving: 60
-  names: { es: ruibarbo, fr: rhubarbe, it: rabarbaro, de: rhabarber, nl: rabarber, sv: rabarber, pl: rabarbar, cs: rebarbora, ru: ревень, uk: ревінь, bg: ревен, el: ραβέντι, tr: ravent, pt: ruibarbo, he: רוברב }
+  names: { es: ruibarbo, fr: rhubarbe, it: rabarbaro, de: rhabarber, nl: rabarber, sv: rabarber, pl: rabarbar, cs: rebarbora, ru: ревень, uk: ревінь, bg: ревен, el: ραβέντι, tr: ravent, pt: ruibarbo, he: רוברב, ko: 루바브, ja: ルバーブ }
 
 seaweed:
   is: vegetable

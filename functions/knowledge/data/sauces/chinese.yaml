@@ -117,14 +117,14 @@ hoisin sauce:
   defining: yellow bean paste 25, sugar 30, water 30
   usual: wheat flour 4, rice vinegar 5, garlic 3, sesame oil 2, five spice 1, salt 2
   occasional: peanut
-  names: { en: hoisin | hoi sin | hoi sin sauce | peking sauce, es: salsa hoisin, fr: sauce hoisin, de: hoisinsauce, nl: hoisinsaus, ru: хойсин, vi: tương đen, zh: 海鲜酱, ko: 호이신 소스, bg: хойсин, he: הויסין, sv: hosin | hosinsås, th: ฮอยซิน }
+  names: { en: hoisin | hoi sin | hoi sin sauce | peking sauce, es: salsa hoisin, fr: sauce hoisin, de: hoisinsauce, nl: hoisinsaus, ru: хойсин, vi: tương đen, zh: 海鲜酱, ko: 호이신 소스, bg: хойсин, he: הויסין, sv: hosin | hosinsås, th: ฮอยซิน, ja: ホイシンソース }
 sweet bean sauce:
   role: sauce
   serving: 25
   defining: wheat flour 30, water 45, sugar 12, salt 5
   usual: soy 10
   occasional: sesame oil
-  names: { en: tianmianjiang, zh: 甜面酱 | 面酱 | 京酱 | 酱爆 | 甜酱, ja: 甜麺醤 }
+  names: { en: tianmianjiang, zh: 甜面酱 | 面酱 | 京酱 | 酱爆 | 甜酱, ja: 甜麺醤, ko: 첨면장 }
 yellow bean paste:
   role: seasoning
   serving: 15
@@ -136,14 +136,14 @@ doubanjiang:
   serving: 15
   defining: fava bean 40, chili 40, salt 12
   usual: wheat flour 8, soy 8
-  names: { en: chili bean paste | chilli bean sauce | toban djan, zh: 豆瓣酱 | 豆瓣 | 郫县豆瓣, ja: 豆板醤, ko: 두반장, he: טובנג'אן }
+  names: { en: chili bean paste | chilli bean sauce | toban djan, zh: 豆瓣酱 | 豆瓣 | 郫县豆瓣, ja: 豆板醤, ko: 두반장, he: טובנג'אן, th: โต้วป้านเจี้ยง }
 black bean sauce:
   role: sauce
   serving: 50
   defining: fermented black beans 15, soy sauce 15, water 45
   usual: garlic 8, vegetable oil 8, sugar 4, shaoxing wine 4, cornstarch 3, oyster sauce 5
   occasional: sesame oil
-  names: { en: black bean garlic sauce | black bean dishes | green pepper and black bean | black bean and green pepper, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí, he: רוטב שעועית שחורה }
+  names: { en: black bean garlic sauce | black bean dishes | green pepper and black bean | black bean and green pepper, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí, he: רוטב שעועית שחורה, ko: 블랙빈소스 }
 xo sauce:
   role: sauce
   serving: 20
@@ -157,7 +157,7 @@ fish-fragrant sauce:
   defining: soy sauce 15, black vinegar 15, sugar 16, chili 8
   usual: doubanjiang 12, wok aromatics 16, cornstarch 4, water 20, shaoxing wine 4
   occasional: sesame oil
-  names: { en: yu xiang | yuxiang | yu hsiang | yu shiang | fish fragrant | sea spice sauce, zh: 鱼香 | 鱼香汁, ko: 어향, nl: yu sian | yu siang | yu hsiang }
+  names: { en: yu xiang | yuxiang | yu hsiang | yu shiang | fish fragrant | sea spice sauce, zh: 鱼香 | 鱼香汁, ko: 어향 | 어향소스, nl: yu sian | yu siang | yu hsiang }
 kung pao sauce:
   role: sauce
   serving: 50
@@ -242,7 +242,7 @@ sesame paste sauce:
   defining: tahini 45, water 25
   usual: peanut butter 12, soy sauce 10, black vinegar 5, sugar 3, garlic 3
   occasional: chili oil
-  names: { zh: 麻酱 | 麻汁 | 麻酱蘸料 | 二八酱 }
+  names: { zh: 麻酱 | 麻汁 | 麻酱蘸料 | 二八酱, ko: 즈마장 }
 ginger scallion sauce:
   role: sauce
   serving: 20
@@ -275,7 +275,7 @@ shacha sauce:
   defining: soybean oil 50, dried fish 18, dried shrimp 8
   usual: garlic 8, shallot 8, sesame 4, dried chili 2
   occasional: peanut
-  names: { en: sha cha sauce, zh: 沙茶 | 沙茶酱 }
+  names: { en: sha cha sauce, zh: 沙茶 | 沙茶酱, ko: 사차장, ja: サーチャージャン }
 salted egg sauce:
   role: sauce
   serving: 40

@@ -10,7 +10,7 @@ mentai mayo:
   defining: mayonnaise 70, cod roe 20
   usual: sriracha 8
   occasional: tobiko, soy sauce
-  names: { en: mentaiko mayo | mentai sauce | mentaiko sauce | mentai, vi: sốt mentaiko, id: saus mentai | mentai | saos mentai, ja: 明太マヨ | 明太マヨネーズ, ko: 명란마요 }
+  names: { en: mentaiko mayo | mentai sauce | mentaiko sauce | mentai, vi: sốt mentaiko, id: saus mentai | mentai | saos mentai, ja: 明太マヨ | 明太マヨネーズ, ko: 명란마요, zh: 明太子酱 }
 yuzu kosho:
   role: seasoning
   serving: 4
@@ -73,7 +73,7 @@ teriyaki sauce:
   defining: soy sauce 40, sugar 20
   usual: mirin 20, sake 8, water 10, ginger 1, cornstarch 2
   occasional: sesame, sesame oil, garlic
-  names: { en: teriyaki glaze | teriyaki marinade, de: teriyakisauce, nl: teriyakisaus, sv: teriyakisås, ru: соус терияки, zh: 照烧汁 | 照烧酱, ja: 照り焼きソース, ko: 데리야끼소스 | 데리 | 데리소스 | 데리야키소스, vi: sốt teriyaki, bg: сос терияки, pt: teriaki | teriaky, he: רוטב טריאקי }
+  names: { en: teriyaki glaze | teriyaki marinade, de: teriyakisauce, nl: teriyakisaus, sv: teriyakisås, ru: соус терияки, zh: 照烧汁 | 照烧酱, ja: 照り焼きソース, ko: 데리야끼소스 | 데리 | 데리소스 | 데리야키소스, vi: sốt teriyaki, bg: сос терияки, pt: teriaki | teriaky, he: רוטב טריאקי, th: ซอสเทอริยากิ }
 yakitori tare:
   role: sauce
   serving: 20
@@ -99,14 +99,14 @@ ponzu:
   defining: soy sauce 45, lemon juice 25
   usual: rice vinegar 10, mirin 10, dashi 10
   occasional: yuzu
-  names: { en: ponzu sauce, ru: понзу, ja: ポン酢 | ぽん酢 | ポンズ | ぽんず, ko: 폰즈, he: פונזו, th: พอนสึ | พอนซึ }
+  names: { en: ponzu sauce, ru: понзу, ja: ポン酢 | ぽん酢 | ポンズ | ぽんず, ko: 폰즈, he: פונזו, th: พอนสึ | พอนซึ, zh: 柚子醋 | 橙醋 }
 tonkatsu sauce:
   role: sauce
   serving: 25
   defining: tomato paste 15, sugar 22, vinegar 18, water 22
   usual: apple 12, soy sauce 8, salt 3, cornstarch 2
   occasional: worcestershire sauce, oyster sauce
-  names: { en: katsu sauce, ja: とんかつソース | 中濃ソース, he: רוטב טונקצו }
+  names: { en: katsu sauce, ja: とんかつソース | 中濃ソース, he: רוטב טונקצו, th: ซอสทงคัตสึ }
 okonomiyaki sauce:
   role: sauce
   serving: 35
@@ -135,7 +135,7 @@ wafu dressing:
   defining: soy sauce 30, rice vinegar 25, vegetable oil 25
   usual: onion 10, sugar 7, sesame oil 3
   occasional: dashi
-  names: { en: japanese dressing | oriental dressing | asian dressing | soy dressing | yuzu dressing | yuzu vinaigrette | wasabi dressing | wasabi vinaigrette, ja: 和風ドレッシング | 和風ソース | 香味ソース | 香味だれ | 薬味ソース | 中華ドレッシング | 和風だれ, ko: 오리엔탈드레싱 | 오리엔탈소스 | 오리엔탈 }
+  names: { en: japanese dressing | oriental dressing | asian dressing | soy dressing | yuzu dressing | yuzu vinaigrette | wasabi dressing | wasabi vinaigrette, ja: 和風ドレッシング | 和風ソース | 香味ソース | 香味だれ | 薬味ソース | 中華ドレッシング | 和風だれ, ko: 오리엔탈드레싱 | 오리엔탈소스 | 오리엔탈, zh: 和风酱 | 和风汁 }
 carrot ginger dressing:
   role: sauce
   serving: 30
@@ -162,7 +162,7 @@ spicy mayo:
   serving: 20
   defining: mayonnaise 80, sriracha 18
   occasional: sesame oil
-  names: { en: spicy mayonnaise | sriracha mayo | sriracha mayonnaise | sriracha aioli | dynamite sauce, ru: спайси соус | соус спайси, ar: ديناميت | صوص ديناميت, he: ספייסי מיונז | מיונז חריף | ספייסי מיו | מיונז פיקנטי | איולי חריף, ko: 스리라차마요 }
+  names: { en: spicy mayonnaise | sriracha mayo | sriracha mayonnaise | sriracha aioli | dynamite sauce, ru: спайси соус | соус спайси, ar: ديناميت | صوص ديناميت, he: ספייסי מיונז | מיונז חריף | ספייסי מיו | מיונז פיקנטי | איולי חריף, ko: 스리라차마요, ja: スパイシーマヨ }
 yum yum sauce:
   role: sauce
   serving: 30
@@ -181,7 +181,7 @@ tenkasu:
   defining: wheat flour 48, vegetable oil 48
   usual: egg 4
   occasional: shrimp, squid
-  names: { en: tempura crunch | tempura crumbs, ja: 天かす | 揚げ玉 | 天カス | ハイカラ, he: שבבי טמפורה | פתיתי טמפורה }
+  names: { en: tempura crunch | tempura crumbs, ja: 天かす | 揚げ玉 | 天カス | ハイカラ, he: שבבי טמפורה | פתיתי טמפורה, th: เทนคัตสึ }
 panko coating:
   role: starch
   serving: 45

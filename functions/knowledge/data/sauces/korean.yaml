@@ -11,14 +11,14 @@ ssamjang:
   defining: doenjang 55, gochujang 25
   usual: garlic 5, sesame oil 6, sesame 2, sugar 5
   occasional: walnut
-  names: { ja: サムジャン, ko: 쌈장 | 다대기, th: ซัมจัง }
+  names: { ja: サムジャン, ko: 쌈장 | 다대기, th: ซัมจัง, zh: 包饭酱 }
 chogochujang:
   english: chili vinegar dip
   role: sauce
   serving: 25
   defining: gochujang 55, vinegar 22, sugar 16
   usual: garlic 3, sesame 2
-  names: { en: chojang, ko: 초고추장 | 초장 }
+  names: { en: chojang, ko: 초고추장 | 초장, ja: チョジャン }
 chunjang sauce:
   english: black bean sauce
   role: sauce

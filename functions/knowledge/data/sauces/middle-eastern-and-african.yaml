@@ -36,7 +36,7 @@ harissa:
   serving: 15
   defining: chili 62
   usual: olive oil 18, garlic 10, caraway 2, coriander seed 3, salt 4
-  names: { en: harissa paste | rose harissa | harissa sauce, ru: харисса, he: אריסה | פלפלצ'ומה | צ'ירשי | פילפלצ'ומה | הריסה | צ'ומה, ja: ハリッサ }
+  names: { en: harissa paste | rose harissa | harissa sauce, ru: харисса, he: אריסה | פלפלצ'ומה | צ'ירשי | פילפלצ'ומה | הריסה | צ'ומה, ja: ハリッサ, ko: 하리사 }
 chermoula:
   role: sauce
   serving: 30
@@ -95,13 +95,13 @@ kataifi pastry:
   serving: 60
   defining: wheat flour 68, water 29
   usual: vegetable oil 2, cornstarch 1
-  names: { en: kataifi | shredded filo | kadaifi, tr: tel kadayıf, he: קדאיף | שערות קדאיף, fr: kadaïf, de: engelshaar }
+  names: { en: kataifi | shredded filo | kadaifi, tr: tel kadayıf, he: קדאיף | שערות קדאיף, fr: kadaïf, de: engelshaar, ko: 카다이프, ja: カダイフ, zh: 卡达耶夫 }
 warka pastry:
   role: starch
   serving: 30
   defining: wheat flour 58, water 36
   usual: semolina 4, vegetable oil 2
-  names: { en: brik pastry | brick pastry, fr: feuille de brick | brick | feuille de brique, he: עלי סיגר | עלה סיגר }
+  names: { en: brik pastry | brick pastry, fr: feuille de brick | brick | feuille de brique, he: עלי סיגר | עלה סיגר, ja: パートブリック }
 ashta:
   role: sweet
   serving: 50

@@ -10,7 +10,7 @@ acar:
   serving: 40
   defining: cucumber 45, carrot 25
   usual: shallot 10, vinegar 12, sugar 7, salt 1
-  occasional: peanut, sesame
+  occasional: peanut, sesame, candlenut
   names: { nl: atjar | atjar tjampoer, th: อาจาด, id: acar, ms: acar }
 serundeng:
   role: topping
@@ -119,7 +119,7 @@ nuoc cham:
   serving: 45
   defining: fish sauce 20, water 48, sugar 16
   usual: lime juice 12, garlic 2, chili 2
-  names: { en: nuoc mam cham | vietnamese dipping sauce, vi: nước chấm | nước mắm chua ngọt | mắm tỏi | mắm gừng | mắm ớt | mắm nhĩ | mắm chua ngọt | mắm đường | mắm ngọt | sốt mắm | nước mắm tỏi ớt | mắm xoài, he: נוק צ'אם | רוטב ויאטנמי }
+  names: { en: nuoc mam cham | vietnamese dipping sauce, vi: nước chấm | nước mắm chua ngọt | mắm tỏi | mắm gừng | mắm ớt | mắm nhĩ | mắm chua ngọt | mắm đường | mắm ngọt | sốt mắm | nước mắm tỏi ớt | mắm xoài, he: נוק צ'אם | רוטב ויאטנמי, ko: 느억짬, ja: ヌクチャム }
 pho broth:
   role: liquid
   serving: 450
@@ -152,7 +152,7 @@ sambal:
   defining: chili 45
   usual: shallot 18, garlic 6, tomato 10, vegetable oil 12, shrimp paste 3, palm sugar 5, salt 2
   occasional: candlenut, dried anchovy
-  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | seruit | sambal bejek | sbl | smbl, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek, he: סמבל }
+  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | seruit | sambal bejek | sbl | smbl, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek, he: סמבל, ko: 삼발 | 삼발소스 }
 sambal belacan:
   role: sauce
   serving: 20
@@ -180,7 +180,7 @@ sambal bawang:
   defining: chili 50, garlic 20, vegetable oil 25
   usual: salt 2, sugar 2
   occasional: shrimp paste
-  names: { id: sambal bawang | sambal korek | sambel bawang | sambel korek | sambal geprek | sambal setan | sambal embe | sambel kosek }
+  names: { id: sambal bawang | sambal korek | sambel bawang | sambel korek | sambal geprek | sambal setan | sambal embe | sambel kosek | sambal goang | goang }
 bumbu:
   english: spice paste
   role: seasoning
@@ -215,7 +215,7 @@ kaya:
   serving: 25
   defining: coconut milk 38, egg 28, sugar 34
   occasional: pandan
-  names: { en: coconut jam | kaya jam, id: selai srikaya | srikaya | sarikaya, zh: 咖椰, vi: cadé | ca dé, th: คายา | กาย่า }
+  names: { en: coconut jam | kaya jam, id: selai srikaya | srikaya | sarikaya, zh: 咖椰, vi: cadé | ca dé, th: คายา | กาย่า, ko: 카야잼, ja: カヤジャム }
 kroeung:
   role: seasoning
   serving: 30

@@ -43,7 +43,7 @@ rye bread:
   defining: rye flour 40, water 32
   usual: wheat flour 26, yeast 1, salt 1.3
   occasional: soy, sesame
-  names: { en: pumpernickel | marble rye | rye toast | rugbrød | marbled rye | jewish rye | seeded rye | dark rye | on rye | on marble, es: pan de centeno, fr: pain de seigle, de: roggenbrot | schwarzbrot | bauernbrot | graubrot, nl: roggebrood, sv: rågbröd | kavring | vörtbröd | danskt rågbröd | sötlimpa | skärgårdsbröd | limpa | sirapslimpa, pl: chleb żytni | chleb razowy | pumpernikiel, cs: žitný chléb, ru: ржаной хлеб | бородинский хлеб | чёрный хлеб, uk: житній хліб, ko: 호밀빵, tr: çavdar ekmeği, ar: خبز الجاودار, he: לחם שיפון, vi: bánh mì đen, zh: 黑麦面包 | 大列巴 | 列巴, ja: ライ麦パン, bg: ръжен хляб | типов хляб, it: pane di segale | pane nero | schüttelbrot, pt: pão de centeio }
+  names: { en: pumpernickel | marble rye | rye toast | rugbrød | marbled rye | jewish rye | seeded rye | dark rye | on rye | on marble, es: pan de centeno, fr: pain de seigle, de: roggenbrot | schwarzbrot | bauernbrot | graubrot, nl: roggebrood, sv: rågbröd | kavring | vörtbröd | danskt rågbröd | sötlimpa | skärgårdsbröd | limpa | sirapslimpa, pl: chleb żytni | chleb razowy | pumpernikiel, cs: žitný chléb, ru: ржаной хлеб | бородинский хлеб | чёрный хлеб, uk: житній хліб, ko: 호밀빵, tr: çavdar ekmeği, ar: خبز الجاودار, he: לחם שיפון, vi: bánh mì đen, zh: 黑麦面包 | 大列巴 | 列巴, ja: ライ麦パン, bg: ръжен хляб | типов хляб, it: pane di segale | pane nero | schüttelbrot, pt: pão de centeio, th: ขนมปังไรย์ }
 
 baguette:
   role: starch
@@ -83,7 +83,7 @@ burger bun:
   defining: wheat flour 60, water 26
   usual: sugar 6, vegetable oil 4, yeast 1, salt 1.1, dough improver 1, sesame 1
   occasional: milk, egg
-  names: { en: bun | hamburger bun | white bun | plain bun | sandwich bun | wheat bun | bakery bun, es: pan de hamburguesa, de: burgerbrötchen, pt: pão de hambúrguer, sv: hamburgerbröd, cs: bulka, ja: バンズ, it: pane da hamburger, nl: burgerbroodje | burgerbol, ko: 번 | 브리오슈번 | 햄버거빵, he: לחמניית המבורגר }
+  names: { en: bun | hamburger bun | white bun | plain bun | sandwich bun | wheat bun | bakery bun, es: pan de hamburguesa, de: burgerbrötchen, pt: pão de hambúrguer, sv: hamburgerbröd, cs: bulka, ja: バンズ, it: pane da hamburger, nl: burgerbroodje | burgerbol, ko: 번 | 브리오슈번 | 햄버거빵, he: לחמניית המבורגר, th: ขนมปังเบอร์เกอร์ }
 
 hot dog bun:
   role: starch
@@ -137,7 +137,7 @@ english muffin:
   serving: 60
   defining: wheat flour 58, water 32
   usual: milk 4, sugar 2, vegetable oil 1, yeast 1, salt 1, dough improver 1
-  names: { en: breakfast muffin | toasted muffin | eng muffin, ja: イングリッシュマフィン, ko: 잉글리시머핀, he: אינגליש מאפין | מאפין אנגלי }
+  names: { en: breakfast muffin | toasted muffin | eng muffin, ja: イングリッシュマフィン, ko: 잉글리시머핀, he: אינגליש מאפין | מאפין אנגלי, zh: 英式松饼 | 满福堡, th: อิงลิชมัฟฟิน }
 
 buttermilk biscuit:
   role: starch
@@ -305,7 +305,7 @@ filo pastry:
   defining: wheat flour 72, water 23
   usual: vegetable oil 4, salt 1.1
   occasional: butter, egg
-  names: { en: filo | phyllo | phyllo dough | fillo | parcel | purse | beggar's purse | cigar | phyllo cup | feuille de brick, es: pasta filo | pañuelo crujiente | pasta brick, fr: pâte filo, de: filoteig | strudelteig, nl: filodeeg, ru: тесто фило, bg: кори, el: φύλλο | φύλλο κρούστας, tr: baklava hamuru, ar: جلاش | عجينة فيلو, he: פילו | בצק פילו | עלי פילו, ja: パートフィロ, sv: filodeg, it: pasta fillo, pt: massa filo, uk: філо }
+  names: { en: filo | phyllo | phyllo dough | fillo | parcel | purse | beggar's purse | cigar | phyllo cup | feuille de brick, es: pasta filo | pañuelo crujiente | pasta brick, fr: pâte filo, de: filoteig | strudelteig, nl: filodeeg, ru: тесто фило, bg: кори, el: φύλλο | φύλλο κρούστας, tr: baklava hamuru, ar: جلاش | عجينة فيلو, he: פילו | בצק פילו | עלי פילו, ja: パートフィロ, sv: filodeg, it: pasta fillo, pt: massa filo, uk: філо, ko: 필로페이스트리 }
 
 shortcrust pastry:
   role: starch
@@ -313,7 +313,7 @@ shortcrust pastry:
   defining: wheat flour 58
   usual: butter 30, water 8, egg 4, salt 0.9
   occasional: lard, margarine
-  names: { en: shortcrust | pie crust | pastry case | pie shell | pie dough | hot water crust | suet pastry | pâte brisée | suet crust, es: masa quebrada, fr: pâte brisée | brisée, it: pasta brisée, de: mürbeteig, sv: pajdeg, pl: kruche ciasto, ru: песочное тесто | песочный, bg: маслено тесто, cs: křehké těsto, pt: massa podre | massa amanteigada, nl: zanddeeg | korstdeeg, uk: пісочний, he: בצק פריך }
+  names: { en: shortcrust | pie crust | pastry case | pie shell | pie dough | hot water crust | suet pastry | pâte brisée | suet crust, es: masa quebrada, fr: pâte brisée | brisée, it: pasta brisée, de: mürbeteig, sv: pajdeg, pl: kruche ciasto, ru: песочное тесто | песочный, bg: маслено тесто, cs: křehké těsto, pt: massa podre | massa amanteigada, nl: zanddeeg | korstdeeg, uk: пісочний, he: בצק פריך, ko: 파이지 | 타르트지, ja: タルト生地 }
 
 sweet pastry:
   role: starch
@@ -328,7 +328,7 @@ choux pastry:
   serving: 35
   defining: wheat flour 26, egg 40, butter 20
   usual: milk 13, salt 0.6
-  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто | шу, nl: soezendeeg, es: pasta choux | masa choux, sv: petit choux, he: בצק רבוך }
+  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто | шу, nl: soezendeeg, es: pasta choux | masa choux, sv: petit choux, he: בצק רבוך, ja: シュー生地 }
 
 croissant dough:
   role: starch
@@ -358,7 +358,7 @@ sponge:
   defining: wheat flour 26, sugar 25, egg 22
   usual: butter 16, milk 11, salt 0.4, pan spray 0.3
   occasional: soy lecithin
-  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט | ספוג וניל | עוגת ספוג | ג'נואז | ביסקווי, ar: كيك اسفنجي }
+  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט | ספוג וניל | עוגת ספוג | ג'נואז | ביסקווי, ar: كيك اسفنجي, ko: 제누와즈 }
 
 chocolate sponge:
   role: sweet
@@ -388,7 +388,7 @@ streusel:
   defining: wheat flour 44, butter 27, sugar 28
   usual: salt 0.3
   occasional: oats, almond, pecan
-  names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים | קרמבל | פירורי עוגיות | שטרויזל חמאה, sv: smul | smulor, bg: крамбъл, ru: штрейзель, uk: крамбл | штрейзель, el: κραμπλ, ar: كرامبل }
+  names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים | קרמבל | פירורי עוגיות | שטרויזל חמאה, sv: smul | smulor, bg: крамбъл, ru: штрейзель, uk: крамбл | штрейзель, el: κραμπλ, ar: كرامبل, ko: 슈트로이젤, ja: シュトロイゼル, zh: 酥粒 }
 
 stuffing:
   role: starch

@@ -10,7 +10,7 @@ pastry cream:
   serving: 55
   defining: milk 64, egg yolk 11, sugar 16
   usual: cornstarch 4, wheat flour 2, butter 3, vanilla 0.2
-  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust | cremeaux, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר | קרם דיפלומט | מוסלין | דיפלומט, zh: 克林姆 | 奶酥, ja: ディプロマット, el: κρέμα πατισερί | κρέμα ζαχαροπλαστικής, pl: krem budyniowy, cs: žloutkový krém }
+  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust | cremeaux, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר | קרם דיפלומט | מוסלין | דיפלומט, zh: 克林姆 | 奶酥, ja: ディプロマット, el: κρέμα πατισερί | κρέμα ζαχαροπλαστικής, pl: krem budyniowy, cs: žloutkový krém, ko: 크렘파티시에 }
 
 ice cream:
   role: sweet
@@ -40,7 +40,7 @@ ganache:
   serving: 35
   defining: dark chocolate 52, cream 44
   usual: butter 4
-  names: { en: chocolate ganache | chocolate frosting | chocolate icing | fudge icing, ru: ганаш, ja: ガナッシュ, ko: 가나슈, he: גנאש | נמלקה | קרמו, tr: ganaj | ganaş, el: γκανάζ, ar: غاناش }
+  names: { en: chocolate ganache | chocolate frosting | chocolate icing | fudge icing, ru: ганаш, ja: ガナッシュ, ko: 가나슈, he: גנאש | נמלקה | קרמו, tr: ganaj | ganaş, el: γκανάζ, ar: غاناش, zh: 甘纳许, th: กานาช }
 
 berry sauce:
   role: sweet
@@ -55,7 +55,7 @@ buttercream:
   defining: butter 34, sugar 60
   usual: milk 6
   occasional: egg white, soy lecithin
-  names: { en: frosting | butter icing, fr: crème au beurre, de: buttercreme, ja: バタークリーム, es: betún | crema de mantequilla, he: קרם חמאה }
+  names: { en: frosting | butter icing, fr: crème au beurre, de: buttercreme, ja: バタークリーム, es: betún | crema de mantequilla, he: קרם חמאה, ko: 버터크림, zh: 奶油霜, th: บัตเตอร์ครีม }
 
 cream cheese frosting:
   role: sweet
@@ -70,7 +70,7 @@ icing:
   defining: sugar 82
   usual: water 18
   occasional: milk, egg white
-  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa | lukrem, ru: глазурь | помадка, cs: poleva, uk: глазур, el: φρόστινγκ, he: פרוסטינג | בצק סוכר }
+  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa | lukrem, ru: глазурь | помадка, cs: poleva, uk: глазур, el: φρόστινγκ, he: פרוסטינג | בצק סוכר, ko: 아이싱, ja: アイシング }
 
 meringue:
   role: sweet
@@ -84,7 +84,7 @@ lemon curd:
   serving: 35
   defining: lemon juice 25, sugar 33, egg 26
   usual: butter 16
-  names: { fr: crème au citron, nl: citroencurd, ru: курд, he: למון קארד | קרם לימון }
+  names: { fr: crème au citron, nl: citroencurd, ru: курд, he: למון קארד | קרם לימון, ko: 레몬커드, ja: レモンカード }
 
 frangipane:
   role: sweet
@@ -92,7 +92,7 @@ frangipane:
   defining: almond 26, butter 24, sugar 24, egg 21
   usual: wheat flour 5
   occasional: rum
-  names: { en: almond cream, fr: crème d'amande, he: קרם שקדים | פרנג'יפן }
+  names: { en: almond cream, fr: crème d'amande, he: קרם שקדים | פרנג'יפן, ko: 프랑지판 | 아몬드크림, ja: ダマンド | フランジパーヌ, zh: 杏仁奶油 }
 
 mascarpone cream:
   role: sweet
@@ -159,7 +159,7 @@ duxelles:
   defining: mushroom 80
   usual: shallot 10, butter 9, salt 0.8
   occasional: cream
-  names: { ru: грибная икра, sv: duxell }
+  names: { ru: грибная икра, sv: duxell, ja: デュクセル }
 
 burger patty:
   role: protein

@@ -43,7 +43,7 @@ remoulade:
   defining: mayonnaise 76
   usual: pickle 10, mustard 6, caper 3, parsley 2, lemon juice 3
   occasional: anchovy, yogurt
-  names: { en: remoulade sauce | comeback sauce | comeback | cajun remoulade | blossom sauce, de: remouladensauce | remouladensoße, nl: remouladesaus, sv: remouladsås | remoulad | skarpsås, cs: remuláda, es: remolada, ru: ремулад, pl: remulada | sos duński, bg: ремулада, he: רמולד }
+  names: { en: remoulade sauce | comeback sauce | comeback | cajun remoulade | blossom sauce, de: remouladensauce | remouladensoße, nl: remouladesaus, sv: remouladsås | remoulad | skarpsås, cs: remuláda, es: remolada, ru: ремулад, pl: remulada | sos duński, bg: ремулада, he: רמולד, ko: 레물라드, ja: レムラード }
 
 burger sauce:
   role: sauce
@@ -66,14 +66,14 @@ cocktail sauce:
   serving: 40
   defining: ketchup 82, horseradish 11
   usual: lemon juice 5, worcestershire sauce 2
-  names: { he: רוטב קוקטייל }
+  names: { he: רוטב קוקטייל, ko: 칵테일소스 }
 
 rouille:
   role: sauce
   serving: 25
   defining: olive oil 65, garlic 6
   usual: egg yolk 12, bread 10, fish stock 6, saffron 0.1, salt 1
-  names: { fr: sétoise | à la sétoise }
+  names: { fr: sétoise | à la sétoise, ja: ルイユ }
 
 caesar dressing:
   role: sauce
@@ -81,7 +81,7 @@ caesar dressing:
   defining: vegetable oil 55, egg yolk 10, parmesan 10
   usual: anchovy 4, lemon juice 10, water 5, dijon mustard 3, garlic 2, worcestershire sauce 3, salt 1.5
   occasional: soybean oil
-  names: { en: caesar sauce, es: aderezo césar | salsa césar, fr: sauce césar, pt: molho caesar, sv: caesardressing | ceasardressing, ru: соус цезарь, bg: сос цезар, zh: 凯撒酱, ja: シーザードレッシング, ko: 시저드레싱, uk: соус цезар, el: σως του καίσαρα | σάλτσα καίσαρα | σως καίσαρα, ar: صوص سيزر, he: רוטב קיסר, hi: सीज़र ड्रेसिंग, th: น้ำสลัดซีซาร์, tr: sezar sos }
+  names: { en: caesar sauce, es: aderezo césar | salsa césar, fr: sauce césar, pt: molho caesar, sv: caesardressing | ceasardressing, ru: соус цезарь, bg: сос цезар, zh: 凯撒酱, ja: シーザードレッシング, ko: 시저드레싱 | 시저, uk: соус цезар, el: σως του καίσαρα | σάλτσα καίσαρα | σως καίσαρα, ar: صوص سيزر, he: רוטב קיסר, hi: सीज़र ड्रेसिंग, th: น้ำสลัดซีซาร์, tr: sezar sos }
 
 ranch dressing:
   role: sauce
@@ -112,7 +112,7 @@ honey mustard:
   serving: 40
   defining: honey 24, mustard 22
   usual: mayonnaise 50, vinegar 4
-  names: { en: honey mustard dressing | honey mustard sauce | honey dijon, es: mostaza y miel, de: honig-senf-dressing | honig-senf-sauce, nl: honingmosterd, pl: sos miodowo-musztardowy, ru: медово-горчичный соус, bg: медена горчица, ja: ハニーマスタード, ko: 허니머스타드 | 허니머스터드, tr: ballı hardal, ar: هني ماسترد | خردل بالعسل | هاني ماسترد, he: חרדל דבש | חרדל ודבש, hi: हनी मस्टर्ड, zh: 蜂蜜芥末, sv: honungssenap, cs: medovo-hořčičný | medová hořčice, uk: медово-гірчичний }
+  names: { en: honey mustard dressing | honey mustard sauce | honey dijon, es: mostaza y miel, de: honig-senf-dressing | honig-senf-sauce, nl: honingmosterd, pl: sos miodowo-musztardowy, ru: медово-горчичный соус, bg: медена горчица, ja: ハニーマスタード, ko: 허니머스타드 | 허니머스터드, tr: ballı hardal, ar: هني ماسترد | خردل بالعسل | هاني ماسترد, he: חרדל דבש | חרדל ודבש, hi: हनी मस्टर्ड, zh: 蜂蜜芥末, sv: honungssenap, cs: medovo-hořčičný | medová hořčice, uk: медово-гірчичний, th: ฮันนี่มัสตาร์ด }
 
 vinaigrette:
   role: sauce
@@ -136,7 +136,7 @@ italian dressing:
   defining: vegetable oil 42, vinegar 24
   usual: water 25, sugar 5, garlic 2, oregano 0.5, salt 2
   occasional: parmesan, soybean oil, egg yolk
-  names: { en: greek dressing | italian vinaigrette | herb dressing }
+  names: { en: greek dressing | italian vinaigrette | herb dressing, ja: イタリアンドレッシング }
 
 french dressing:
   role: sauce
@@ -144,7 +144,7 @@ french dressing:
   defining: vegetable oil 45, vinegar 18
   usual: water 15, ketchup 10, sugar 8, mustard 3, salt 1.3
   occasional: egg yolk, worcestershire sauce
-  names: { en: catalina dressing }
+  names: { en: catalina dressing, ja: フレンチドレッシング }
 
 salad dressing:
   role: sauce
@@ -235,14 +235,14 @@ salsa verde:
   serving: 50
   usual: tomatillo 76, chili 8, onion 10, cilantro 4, garlic 1, salt 1.3
   occasional: anchovy
-  names: { en: tomatillo salsa | green salsa | green chile sauce | tomatillo sauce, he: סלסה ורדה }
+  names: { en: tomatillo salsa | green salsa | green chile sauce | tomatillo sauce, he: סלסה ורדה, ko: 살사베르데, ja: サルサヴェルデ }
 
 pico de gallo:
   role: sauce
   serving: 45
   defining: tomato 68, onion 20
   usual: jalapeño 4, cilantro 3, lime juice 4, salt 1
-  names: { en: pico | salsa fresca, es: salsa mexicana | pebre | chirmol | salsa bandera | xnipec, pt: vinagrete | molho à campanha, sv: tomatröra, it: alla catalana | catalana di | crudaiola, he: פיקו דה גאיו }
+  names: { en: pico | salsa fresca, es: salsa mexicana | pebre | chirmol | salsa bandera | xnipec, pt: vinagrete | molho à campanha, sv: tomatröra, it: alla catalana | catalana di | crudaiola, he: פיקו דה גאיו, ko: 피코데가요 }
 
 salsa criolla:
   role: sauce
@@ -284,7 +284,7 @@ tapenade:
   defining: olive 70
   usual: olive oil 16, caper 8, anchovy 4, garlic 1
   occasional: almond
-  names: { en: olive tapenade | olive spread, es: olivada | pasta de aceitunas | paté de aceitunas, it: patè di olive | pasta di olive | crema di olive, ru: тапенад, bg: маслинова паста | маслинена паста, he: טפנד | טפנאד, sv: tapenad }
+  names: { en: olive tapenade | olive spread, es: olivada | pasta de aceitunas | paté de aceitunas, it: patè di olive | pasta di olive | crema di olive, ru: тапенад, bg: маслинова паста | маслинена паста, he: טפנד | טפנאד, sv: tapenad, ko: 타프나드, ja: タプナード }
 
 pimento cheese:
   role: topping
@@ -328,7 +328,7 @@ tzatziki:
   serving: 60
   defining: greek yogurt 70, cucumber 22
   usual: olive oil 5, garlic 2, dill 0.5, salt 0.8
-  names: { en: tzatziki sauce | tsatsiki | greek dip | cucumber dip, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki, uk: дзадзикі }
+  names: { en: tzatziki sauce | tsatsiki | greek dip | cucumber dip, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki, uk: дзадзикі, zh: 酸奶黄瓜酱, th: ซาซิกิ }
 
 taramasalata:
   role: sauce

@@ -74,7 +74,7 @@ bechamel:
   serving: 80
   defining: milk 84, butter 8, wheat flour 7
   usual: nutmeg 0.1, salt 0.7
-  names: { en: white sauce | bechamel sauce | bachemel, es: besamel | salsa blanca, fr: béchamel, it: besciamella, de: béchamelsauce, pt: molho branco | à delícia, nl: bechamelsaus, pl: beszamel, cs: bešamel, ru: бешамель, bg: бешамел, el: μπεσαμέλ, tr: beşamel, ar: بشاميل, zh: 白酱 | 白汁, ja: ホワイトソース | ベシャメル, ko: 베샤멜, uk: бешамель, he: בשמל, hi: व्हाइट सॉस, th: ไวท์ซอส, sv: persiljestuvad | dillstuvad | gräddstuvad }
+  names: { en: white sauce | bechamel sauce | bachemel, es: besamel | salsa blanca, fr: béchamel, it: besciamella, de: béchamelsauce, pt: molho branco | à delícia, nl: bechamelsaus, pl: beszamel, cs: bešamel, ru: бешамель, bg: бешамел, el: μπεσαμέλ, tr: beşamel, ar: بشاميل, zh: 白酱 | 白汁, ja: ホワイトソース | ベシャメル, ko: 베샤멜, uk: бешамель, he: בשמל, hi: व्हाइट सॉस, th: ไวท์ซอส, sv: persiljestuvad | dillstuvad | gräddstuvad, id: rogut | ragout }
 
 cheese sauce:
   role: sauce
@@ -146,7 +146,7 @@ demi-glace:
   defining: beef stock 85
   usual: red wine 6, tomato paste 3, butter 4, wheat flour 3
   occasional: soy sauce
-  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert | charcutière, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас | демигласс, ja: デミグラスソース | デミグラス | デミ | ブラウンソース | デミソース, ko: 데미글라스 | 데미, cs: silná šťáva, he: דמי גלאס | דמי גלס, th: เดมิกลาส, bg: демиглас, uk: деміглас, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس }
+  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert | charcutière, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас | демигласс, ja: デミグラスソース | デミグラス | デミ | ブラウンソース | デミソース, ko: 데미글라스 | 데미, cs: silná šťáva, he: דמי גלאס | דמי גלס, th: เดมิกลาส, bg: демиглас, uk: деміглас, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس, zh: 多蜜酱 }
 
 red wine sauce:
   role: sauce
@@ -162,7 +162,7 @@ white wine sauce:
   defining: white wine 25
   usual: cream 35, vegetable stock 25, butter 9, shallot 4, wheat flour 2, salt 0.5
   occasional: fish stock
-  names: { en: bonne femme | bercy | dugléré | sauce vin blanc | sauce vin jaune, es: salsa de vino blanco, fr: sauce au vin blanc | sauce champagne | sauce au champagne | sauce riesling | sauce au riesling, de: weißweinsauce | rieslingsauce, nl: wittewijnsaus, sv: vitvinssås | champagnesås | vermouthsås | vitvinsås, bg: сос с бяло вино | сос от бяло вино, he: רוטב יין לבן }
+  names: { en: bonne femme | bercy | dugléré | sauce vin blanc | sauce vin jaune, es: salsa de vino blanco, fr: sauce au vin blanc | sauce champagne | sauce au champagne | sauce riesling | sauce au riesling, de: weißweinsauce | rieslingsauce, nl: wittewijnsaus, sv: vitvinssås | champagnesås | vermouthsås | vitvinsås, bg: сос с бяло вино | сос от бяло вино, he: רוטב יין לבן, ja: ヴァンブラン }
 
 beer sauce:
   role: sauce
@@ -222,7 +222,7 @@ bearnaise:
   defining: butter 62, egg yolk 22, tarragon 1
   usual: shallot 5, vinegar 6, white wine 3, salt 0.7
   occasional: mustard
-  names: { en: bearnaise sauce | paloise, es: salsa bearnesa | bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז | ברנז, el: μπεαρνέζ, pl: berneński, cs: bearnská, it: salsa bernese | bernese }
+  names: { en: bearnaise sauce | paloise, es: salsa bearnesa | bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז | ברנז, el: μπεαρνέζ, pl: berneński, cs: bearnská, it: salsa bernese | bernese, ko: 베아르네즈, ja: ベアルネーズ, zh: 伯那西, th: แบร์เนส }
 
 beurre blanc:
   role: sauce
@@ -230,7 +230,7 @@ beurre blanc:
   defining: butter 58
   usual: white wine 18, cream 14, shallot 6, lemon juice 4, salt 0.6
   occasional: fish stock
-  names: { en: butter sauce | lemon butter | lemon butter sauce | beurre monté | beurre rouge | butter emulsion | champagne sauce | beurre fondue | white wine butter, de: buttersauce | zitronenbutter, nl: botersaus, sv: smörsås | sandefjordsås | citronsmörsås | brynt smörsås | sandefjordssås, bg: маслен сос | маслено-лимонов сос, fr: beurre nantais | beurre rouge | à la nantaise | sauce nantaise, he: בר בלאן | חמאה לבנה }
+  names: { en: butter sauce | lemon butter | lemon butter sauce | beurre monté | beurre rouge | butter emulsion | champagne sauce | beurre fondue | white wine butter, de: buttersauce | zitronenbutter, nl: botersaus, sv: smörsås | sandefjordsås | citronsmörsås | brynt smörsås | sandefjordssås, bg: маслен сос | маслено-лимонов сос, fr: beurre nantais | beurre rouge | à la nantaise | sauce nantaise, he: בר בלאן | חמאה לבנה, ko: 뵈르블랑, ja: ブールブラン }
 
 garlic butter:
   role: fat
@@ -253,7 +253,7 @@ lobster sauce:
   serving: 70
   defining: shellfish stock 50
   usual: cream 35, butter 6, brandy 3, tomato paste 3, wheat flour 3
-  names: { en: newburg sauce | sauce américaine | nantua | cardinal sauce | lobster cream | coraline, fr: sauce américaine | sauce armoricaine | sauce nantua | armoricaine | à l'armoricaine | à l'américaine | homardine | sauce homardine, de: hummersauce, nl: kreeftensaus, sv: hummersås | skaldjurssås | kräftsås | räksås | skaldjurssky, es: salsa americana | a la americana | salsa de marisco }
+  names: { en: newburg sauce | sauce américaine | nantua | cardinal sauce | lobster cream | coraline, fr: sauce américaine | sauce armoricaine | sauce nantua | armoricaine | à l'armoricaine | à l'américaine | homardine | sauce homardine, de: hummersauce, nl: kreeftensaus, sv: hummersås | skaldjurssås | kräftsås | räksås | skaldjurssky, es: salsa americana | a la americana | salsa de marisco, ja: アメリケーヌ }
 
 gorgonzola sauce:
   role: sauce
@@ -293,6 +293,7 @@ pistou:
   defining: basil 40, olive oil 50, garlic 8
   usual: salt 1
   occasional: parmesan, pine nut
+  names: { ja: ピストゥ }
 
 italian green sauce:
   role: sauce
@@ -308,21 +309,21 @@ gremolata:
   defining: parsley 60, lemon 20, garlic 10
   usual: olive oil 10
   occasional: anchovy
-  names: { fr: persillade, it: salmoriglio, he: גרמולטה }
+  names: { fr: persillade, it: salmoriglio, he: גרמולטה, ko: 그레몰라타, ja: グレモラータ }
 
 chimichurri:
   role: sauce
   serving: 30
   defining: parsley 25, olive oil 52, vinegar 14
   usual: garlic 6, oregano 1, chili 1, salt 1.4
-  names: { en: chimichurri sauce, ru: чимичури, ja: チミチュリ, ko: 치미추리, he: צ'ימיצ'ורי }
+  names: { en: chimichurri sauce, ru: чимичури, ja: チミチュリ, ko: 치미추리, he: צ'ימיצ'ורי, zh: 阿根廷青酱 }
 
 romesco:
   role: sauce
   serving: 40
   defining: bell pepper 35, almond 14
   usual: tomato 18, hazelnut 6, olive oil 18, bread 5, garlic 2, vinegar 3, salt 0.8
-  names: { en: romesco sauce, es: salsa romesco | romescu | salvitxada | salsa de calçots, he: רומסקו }
+  names: { en: romesco sauce, es: salsa romesco | romescu | salvitxada | salsa de calçots, he: רומסקו, ko: 로메스코, ja: ロメスコ }
 
 brava sauce:
   role: sauce
@@ -352,7 +353,7 @@ barbecue sauce:
   defining: ketchup 55, brown sugar 18
   usual: vinegar 12, water 8, molasses 5, mustard 2, paprika 1
   occasional: worcestershire sauce, soy sauce
-  names: { en: bbq sauce | barbeque sauce | honey bbq | bbq glaze | smoky bbq | bbq dip | barbeque | bbq dipping sauce | mop sauce | kansas city sauce | sweet bbq | hickory bbq | carolina bbq | texas bbq | memphis bbq | mumbo sauce | mambo sauce | chipotle bbq | bourbon bbq | spicy bbq | house bbq | tangy bbq, es: salsa barbacoa | salsa bbq, fr: sauce barbecue, it: salsa barbecue, de: barbecuesauce | grillsauce | barbecuedip | barbecuesoße, pt: molho barbecue | barbecue | barbcue | barbeque, nl: barbecuesaus, sv: bbq-sås, pl: sos bbq, ru: соус барбекю, bg: барбекю сос | сос барбекю, zh: 烧烤酱 | 烤肉酱, ja: バーベキューソース, ko: 바베큐소스, uk: соус барбекю, el: σως μπάρμπεκιου | μπάρπεκιου | μπάρμπεκιου, ar: باربكيو | باربيكيو | صوص باربكيو | باربيكو, he: ברביקיו | ברביקיו מעושן, hi: बारबेक्यू सॉस, th: ซอสบาร์บีคิว | บาร์บีคิว | บาบีคิว, vi: sốt bbq, id: saus bbq | saos bbq | saus barbeque | barbekyu, tr: barbekü sos | barbekü, cs: bbq omáčka | barbecue omáčka }
+  names: { en: bbq sauce | barbeque sauce | honey bbq | bbq glaze | smoky bbq | bbq dip | barbeque | bbq dipping sauce | mop sauce | kansas city sauce | sweet bbq | hickory bbq | carolina bbq | texas bbq | memphis bbq | mumbo sauce | mambo sauce | chipotle bbq | bourbon bbq | spicy bbq | house bbq | tangy bbq, es: salsa barbacoa | salsa bbq, fr: sauce barbecue, it: salsa barbecue, de: barbecuesauce | grillsauce | barbecuedip | barbecuesoße, pt: molho barbecue | barbecue | barbcue | barbeque, nl: barbecuesaus, sv: bbq-sås, pl: sos bbq, ru: соус барбекю, bg: барбекю сос | сос барбекю, zh: 烧烤酱 | 烤肉酱, ja: バーベキューソース, ko: 바베큐소스, uk: соус барбекю, el: σως μπάρμπεκιου | μπάρπεκιου | μπάρμπεκιου, ar: باربكيو | باربيكيو | صوص باربكيو | باربيكو, he: ברביקיו | ברביקיו מעושן, hi: बारबेक्यू सॉस, th: ซอสบาร์บีคิว | บาร์บีคิว | บาบีคิว, vi: sốt bbq, id: saus bbq | saos bbq | saus barbeque | barbekyu | barbeqiu, tr: barbekü sos | barbekü, cs: bbq omáčka | barbecue omáčka }
 
 bourbon glaze:
   role: sauce
@@ -376,7 +377,7 @@ buffalo sauce:
   defining: hot sauce 65
   usual: butter 25, vinegar 8, garlic 1
   occasional: soybean oil, worcestershire sauce, egg yolk
-  names: { en: wing sauce | buffalo style | buffalo hot sauce | buffalo wing sauce | mild buffalo | hot buffalo | buffalo | buff, es: salsa búfalo, bg: бъфало, ar: بافلو | بوفالو, he: באפלו, zh: 水牛城, ko: 버팔로 }
+  names: { en: wing sauce | buffalo style | buffalo hot sauce | buffalo wing sauce | mild buffalo | hot buffalo | buffalo | buff, es: salsa búfalo, bg: бъфало, ar: بافلو | بوفالو, he: באפלו, zh: 水牛城, ko: 버팔로 | 버팔로소스 }
 
 mango habanero sauce:
   role: sauce
@@ -390,7 +391,7 @@ peri peri sauce:
   serving: 25
   defining: chili 20
   usual: bell pepper 25, vegetable oil 20, lemon juice 15, vinegar 12, garlic 6, salt 2.5
-  names: { en: peri peri | piri piri | piri piri sauce | peri | piri, he: פירי פירי }
+  names: { en: peri peri | piri piri | piri piri sauce | peri | piri, he: פירי פירי, ko: 페리페리 }
 
 jerk marinade:
   role: seasoning
@@ -450,7 +451,7 @@ mole sauce:
   serving: 110
   defining: chili 12
   usual: chicken stock 48, tomato 9, dark chocolate 5, sesame 4, peanut 4, almond 4, raisin 3, lard 5, bread 3, sugar 2, salt 0.7
-  names: { es: mole | mole poblano | mole negro | mole rojo | mole coloradito | enmolado, he: מולה }
+  names: { es: mole | mole poblano | mole negro | mole rojo | mole coloradito | enmolado, he: מולה, ja: モーレ }
 
 pipian:
   role: sauce
@@ -495,4 +496,4 @@ sauce:
   serving: 50
   usual: vegetable stock 66, tomato 12, vegetable oil 12, onion 6, sugar 2, cornstarch 2, salt 0.7
   occasional: wheat flour, cream, egg yolk
-  names: { en: dipping sauce | dip | suace, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa | intingolo | sughetto, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos | soslanmış, ar: صلصة | صوص | صوصات | دريسنج, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים | סוס, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม | ดิป | ดิพ | ซ้อส, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁 | 酱多多, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
+  names: { en: dipping sauce | dip | suace, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa | intingolo | sughetto, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos | soslanmış, ar: صلصة | صوص | صوصات | دريسنج, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים | סוס, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม | ดิป | ดิพ | ซ้อส, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol | sause, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁 | 酱多多, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
