@@ -5,7 +5,7 @@ dishes:
     main: back bacon
     defining: egg 115, english muffin 65, hollandaise 75
     usual: back bacon 60
-    names: { en: benedict | benny | eggs benny | benedicts | bennie | eggs chesapeake benedict | eggs blackstone | eggs sardou | eggs bene | eggs ben | eggs hussarde, es: huevos benedictinos, fr: œufs bénédicte, pl: jajka po benedyktyńsku, cs: vejce benedikt, ru: яйца бенедикт | бенедикт, bg: яйца бенедикт | яйца по бенедиктински, ar: بيض بنديكت, he: אגז בנדיקט | בנדיקט, zh: 班尼迪克蛋, ja: エッグベネディクト, ko: 에그베네딕트, uk: яйця бенедикт | бенедикт, el: αυγά μπενεντίκτ | μπένεντικτ, th: ไข่เบเนดิกต์ | เบเนดิกต์ }
+    names: { en: benedict | benny | eggs benny | benedicts | bennie | eggs chesapeake benedict | eggs blackstone | eggs sardou | eggs bene | eggs ben | eggs hussarde, es: huevos benedictinos, fr: œufs bénédicte, pl: jajka po benedyktyńsku, cs: vejce benedikt, ru: яйца бенедикт | бенедикт, bg: яйца бенедикт | яйца по бенедиктински, ar: بيض بنديكت, he: אגז בנדיקט | בנדיקט, zh: 班尼迪克蛋, ja: エッグベネディクト, ko: 에그베네딕트, uk: яйця бенедикт | бенедикт, el: αυγά μπενεντίκτ | μπένεντικτ, th: ไข่เบเนดิกต์ | เบเนดิกต์, tr: benedikt }
 
   eggs florentine:
     course: main
@@ -122,7 +122,7 @@ dishes:
     defining: potato 135
     usual: vegetable oil 17, salt 0.5
     occasional: butter, wheat flour, soybean oil
-    names: { en: hash brown | hashbrowns | hashbrown, ru: хашбраун, zh: 薯饼, ja: ハッシュドポテト, ko: 해시브라운 | 해쉬브라운 | 해쉬포테이토 | 맛감자 | 해쉬감자 | 해시포테이토, he: האש בראונס | האש בראון, th: แฮชบราวน์ | แฮชบราว }
+    names: { en: hash brown | hashbrowns | hashbrown, ru: хашбраун, zh: 薯饼, ja: ハッシュドポテト, ko: 해시브라운 | 해쉬브라운 | 해쉬포테이토 | 맛감자 | 해쉬감자 | 해시포테이토, he: האש בראונס | האש בראון, th: แฮชบราวน์ | แฮชบราว, ar: هاش براون | هاش براونز }
 
   hash brown casserole:
     course: side
@@ -144,7 +144,7 @@ dishes:
     defining: sourdough 80, avocado 100
     usual: olive oil 8, lemon juice 5, cherry tomato 30, salt 0.5
     occasional: egg, feta, sesame
-    names: { en: avo toast | avocado on toast | avo smash | avocado smash, es: tostada de aguacate, ru: тост с авокадо, he: טוסט אבוקדו }
+    names: { en: avo toast | avocado on toast | avo smash | avocado smash, es: tostada de aguacate, ru: тост с авокадо, he: טוסט אבוקדו, ar: أفوكادو توست | توست أفوكادو, tr: avokado tost }
 
   bagel and lox:
     course: main

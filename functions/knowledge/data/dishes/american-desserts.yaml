@@ -104,7 +104,7 @@ dishes:
     defining: wheat flour 27, butter 24, sugar 28, egg 24
     usual: pan spray 0.3
     occasional: almond, soy lecithin
-    names: { en: loaf cake | bundt cake | madeira cake | bundt, es: panqué | sobao | sobaos, fr: quatre-quarts, de: sandkuchen | rührkuchen, ja: パウンドケーキ, ko: 파운드케이크 | 파운드케익, zh: 磅蛋糕 | 牛油戟 | 枕头蛋糕, it: ciambellone | plumcake | torta paradiso | torta margherita, he: עוגה בחושה | אינגליש קייק | בחושה }
+    names: { en: loaf cake | bundt cake | madeira cake | bundt, es: panqué | sobao | sobaos, fr: quatre-quarts, de: sandkuchen | rührkuchen, ja: パウンドケーキ, ko: 파운드케이크 | 파운드케익, zh: 磅蛋糕 | 牛油戟 | 枕头蛋糕, it: ciambellone | plumcake | torta paradiso | torta margherita, he: עוגה בחושה | אינגליש קייק | בחושה, ar: انجلش كيك, tr: baton kek }
 
   coffee cake:
     course: dessert
@@ -156,7 +156,7 @@ dishes:
     defining: banana 42, wheat flour 34
     usual: sugar 26, butter 16, egg 15, walnut 9, pan spray 0.3
     occasional: pecan, soy lecithin
-    names: { en: banana loaf | banana nut bread | banana cake | banana chocolate chip bread | banana oat bread, de: bananenbrot, nl: bananenbrood, he: לחם בננה | עוגת בננה }
+    names: { en: banana loaf | banana nut bread | banana cake | banana chocolate chip bread | banana oat bread, de: bananenbrot, nl: bananenbrood, he: לחם בננה | עוגת בננה, ar: خبز الموز | بنانا بريد, tr: muzlu ekmek }
 
   pumpkin bread:
     course: dessert
@@ -251,7 +251,7 @@ dishes:
     usual: condensed milk 16, butter 8, chocolate 10
     occasional: walnut, peanut
     pieces: 3
-    names: { th: ฟัดจ์, he: פאדג' שוקולד, ko: 퍼지, ja: ファッジ }
+    names: { th: ฟัดจ์, he: פאדג' שוקולד, ko: 퍼지, ja: ファッジ, ar: فدج }
 
   cinnamon roll:
     course: dessert
@@ -321,7 +321,7 @@ dishes:
     defining: banana 110, ice cream 190
     usual: chocolate sauce 30, berry sauce 28, pineapple 25, whipped cream 30, peanut 10
     occasional: walnut, almond
-    names: { ru: банана сплит, de: bananensplit, zh: 香蕉船, he: בננה ספליט, ja: バナナスプリット }
+    names: { ru: банана сплит, de: bananensplit, zh: 香蕉船, he: בננה ספליט, ja: バナナスプリット, ar: بنانا سبليت }
 
   root beer float:
     course: drink

@@ -789,7 +789,7 @@ dishes:
   cream of broccoli soup:
     like: cream soup
     defining: broccoli 80
-    names: { en: cream of broccoli }
+    names: { en: cream of broccoli, tr: brokoli çorbası }
 
   cream of potato soup:
     like: cream soup

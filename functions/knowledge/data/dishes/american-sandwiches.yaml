@@ -4,7 +4,7 @@ dishes:
     like: burger
     defining: american cheese 28, burger bun 75
     usual: ground beef 110, lettuce 14, tomato 23, onion 11, pickle 11, burger sauce 19, butter 2.8
-    names: { en: cheese burger, es: hamburguesa con queso, pt: cheeseburguer, nl: kaasburger, sv: ostburgare, ru: чизбургер, uk: чізбургер, bg: чийзбургер, el: τσίζμπεργκερ, ar: تشيز برجر | تشيز برغر, he: צ'יזבורגר, th: ชีสเบอร์เกอร์, zh: 芝士汉堡 | 吉士汉堡 | 起司汉堡 | 奶酪汉堡, ja: チーズバーガー, ko: 치즈버거, hi: चीज़बर्गर, tr: çizburger }
+    names: { en: cheese burger, es: hamburguesa con queso, pt: cheeseburguer, nl: kaasburger, sv: ostburgare, ru: чизбургер, uk: чізбургер, bg: чийзбургер, el: τσίζμπεργκερ, ar: تشيز برجر | تشيز برغر, he: צ'יזבורגר, th: ชีสเบอร์เกอร์, zh: 芝士汉堡 | 吉士汉堡 | 起司汉堡 | 奶酪汉堡, ja: チーズバーガー, ko: 치즈버거, hi: चीज़बर्गर, tr: çizburger | cheesburger }
 
   bacon cheeseburger:
     like: cheeseburger
@@ -32,7 +32,7 @@ dishes:
     defining: burger bun 80, veggie patty 115
     usual: lettuce 15, tomato 25, onion 12, mayonnaise 20
     occasional: cheese
-    names: { en: vegetarian burger | garden burger | bean burger | black bean burger | vegetable burger, es: hamburguesa vegetariana, de: gemüseburger, nl: groenteburger | vegaburger, he: וג'י בורגר | המבורגר צמחוני }
+    names: { en: vegetarian burger | garden burger | bean burger | black bean burger | vegetable burger, es: hamburguesa vegetariana, de: gemüseburger, nl: groenteburger | vegaburger, he: וג'י בורגר | המבורגר צמחוני, ar: فيجي برجر }
 
   plant-based burger:
     course: main
@@ -50,7 +50,7 @@ dishes:
     defining: burger bun 95
     usual: ground beef 125, american cheese 25, pickle 12, onion 14, ketchup 16, butter 5
     occasional: burger sauce
-    names: { en: slider | mini burgers | slyders, he: סליידרים | מיני בורגר | סליידרס, ko: 슬라이더, ja: スライダー, zh: 迷你堡 }
+    names: { en: slider | mini burgers | slyders, he: סליידרים | מיני בורגר | סליידרס, ko: 슬라이더, ja: スライダー, zh: 迷你堡, ar: سلايدر | سلايدرز }
 
   patty melt:
     course: main
@@ -66,7 +66,7 @@ dishes:
     defining: chicken breast 100, burger bun 65
     usual: seasoned flour coating 35, vegetable oil 15, mayonnaise 18, pickle 12, lettuce 10
     occasional: peanut oil
-    names: { en: crispy chicken sandwich | chicken burger | crispy chicken burger | chicken fillet burger | spicy chicken sandwich | hot chicken sandwich | breaded chicken sandwich, nl: kipburger, ru: чикенбургер, zh: 鸡腿堡 | 香辣鸡腿堡 | 卡啦鸡腿堡, ja: チキンバーガー, ko: 치킨버거 | 징거버거 | 싸이버거, ar: زنقر | تويستر, hi: ज़िंगर, he: צ'יקן בורגר | קריספי צ'יקן }
+    names: { en: crispy chicken sandwich | chicken burger | crispy chicken burger | chicken fillet burger | spicy chicken sandwich | hot chicken sandwich | breaded chicken sandwich, nl: kipburger, ru: чикенбургер, zh: 鸡腿堡 | 香辣鸡腿堡 | 卡啦鸡腿堡, ja: チキンバーガー, ko: 치킨버거 | 징거버거 | 싸이버거, ar: زنقر | تويستر | تشيكن برجر | برجر زنجر, hi: ज़िंगर, he: צ'יקן בורגר | קריספי צ'יקן }
 
   grilled chicken sandwich:
     course: main
@@ -82,7 +82,7 @@ dishes:
     defining: white fish 95, burger bun 65
     usual: breading 32, vegetable oil 13, tartar sauce 22, lettuce 10
     occasional: american cheese
-    names: { en: fish burger | fish fillet sandwich, nl: visburger, ru: фишбургер, ja: フィッシュバーガー }
+    names: { en: fish burger | fish fillet sandwich, nl: visburger, ru: фишбургер, ja: フィッシュバーガー, ar: فيش برجر | برجر سمك }
 
   club sandwich:
     course: main
@@ -104,7 +104,7 @@ dishes:
     defining: bread 85, cheddar 65
     usual: butter 17, dough improver 0.5
     occasional: mayonnaise
-    names: { en: grilled cheese sandwich | cheese toastie | toasted cheese | cheese melt | braaibroodjie | braai broodjie | cheese frenchee, pt: queijo quente, he: גרילד צ'יז }
+    names: { en: grilled cheese sandwich | cheese toastie | toasted cheese | cheese melt | braaibroodjie | braai broodjie | cheese frenchee, pt: queijo quente, he: גרילד צ'יז, ar: جريلد تشيز }
 
   melt:
     course: main

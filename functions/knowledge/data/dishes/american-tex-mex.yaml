@@ -9,7 +9,7 @@ dishes:
     defining: flour tortilla 85
     usual: beef 90, mexican rice 90, pinto bean 70, monterey jack 25, salsa roja 36, sour cream 22
     occasional: guacamole, chipotle mayo
-    names: { ru: буррито, uk: буріто, bg: бурито, el: μπουρίτο, ar: بوريتو, he: בוריטו, hi: बरिटो, th: เบอร์ริโต, zh: 墨西哥卷饼 | 墨西哥卷, ja: ブリトー | ブリート, ko: 부리토 | 브리또 | 부리또, es: burro | burro percherón }
+    names: { ru: буррито, uk: буріто, bg: бурито, el: μπουρίτο, ar: بوريتو, he: בוריטו, hi: बरिटो, th: เบอร์ริโต, zh: 墨西哥卷饼 | 墨西哥卷, ja: ブリトー | ブリート, ko: 부리토 | 브리또 | 부리또, es: burro | burro percherón, tr: burito }
 
   bean and cheese burrito:
     course: main
@@ -58,7 +58,7 @@ dishes:
     defining: tortilla chips 160
     usual: cheddar 75, queso dip 80, pinto bean 55, jalapeño 18, pico de gallo 50, sour cream 35, guacamole 35
     occasional: taco beef
-    names: { en: loaded nachos | nacho, ru: начос, uk: начос, bg: начос, el: νάτσος, ar: ناتشوز, he: נאצ'וס, hi: नाचोस | नाचोज, th: นาโชส์ | นาโช่, ja: ナチョス, ko: 나초 | 나쵸, zh: 墨西哥玉米片 }
+    names: { en: loaded nachos | nacho, ru: начос, uk: начос, bg: начос, el: νάτσος, ar: ناتشوز, he: נאצ'וס, hi: नाचोस | नाचोज, th: นาโชส์ | นาโช่, ja: ナチョス, ko: 나초 | 나쵸, zh: 墨西哥玉米片, tr: naços }
 
   hard shell tacos:
     course: main

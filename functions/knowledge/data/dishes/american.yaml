@@ -35,7 +35,7 @@ dishes:
     defining: chicken breast 122, seasoned flour coating 46
     usual: vegetable oil 19, salt 1.8
     occasional: honey mustard
-    names: { en: chicken fingers | chicken strips | tenders | chicken goujons | chicken dippers | crispy tenders | chicken tender | tender strips | tendies | chicken planks | chicken tenderloins | buffalo tenders | chicken breast strips | chicken breast bites | chicken basket | tender basket | chicken tendies, es: tiras de pollo | fingers de pollo | lágrimas de pollo | palitos de pollo | tiras de pollo empanadas | chicharrón de pollo | dedos de pollo | deditos de pollo, pt: iscas de frango | tiras de frango | gurjão de frango | gurjões de frango, pl: stripsy, cs: kuřecí stripsy | stripsy, ru: стрипсы, bg: пилешки филенца | пилешки хапки | пилешки пръчици | панирани пилешки филенца | хрупкави пилешки филенца | пилешки стрипсове, zh: 鸡柳条 | 金手指, ko: 치킨텐더 | 텐더 | 텐더스틱 | 안심텐더, uk: курячі стріпси | стріпси, el: κοτομπουκιές πανέ, ar: ستربس | تندر دجاج | زنجر | زينجر | استربس | تندر | تشيكن ستربس | وجبة كرسبي | وجبة كريسبي | تندرز | ستريبس | استريبس | مسحب دجاج | دجاج مسحب مقلي | وجبة مسحب, he: שניצלונים | צ'יקן פינגרס | אצבעות עוף | טנדרס | סטריפס, hi: चिकन स्ट्रिप्स | चिकन फिंगर, ja: チキンテンダー | チキンフィンガー, tr: çıtır tavuk | tavuk parmak | tavuk sepeti, nl: kipstrips | kipfingers | kipvingers | kipstengels, vi: gà que }
+    names: { en: chicken fingers | chicken strips | tenders | chicken goujons | chicken dippers | crispy tenders | chicken tender | tender strips | tendies | chicken planks | chicken tenderloins | buffalo tenders | chicken breast strips | chicken breast bites | chicken basket | tender basket | chicken tendies, es: tiras de pollo | fingers de pollo | lágrimas de pollo | palitos de pollo | tiras de pollo empanadas | chicharrón de pollo | dedos de pollo | deditos de pollo, pt: iscas de frango | tiras de frango | gurjão de frango | gurjões de frango, pl: stripsy, cs: kuřecí stripsy | stripsy, ru: стрипсы, bg: пилешки филенца | пилешки хапки | пилешки пръчици | панирани пилешки филенца | хрупкави пилешки филенца | пилешки стрипсове, zh: 鸡柳条 | 金手指, ko: 치킨텐더 | 텐더 | 텐더스틱 | 안심텐더, uk: курячі стріпси | стріпси, el: κοτομπουκιές πανέ, ar: ستربس | تندر دجاج | زنجر | زينجر | استربس | تندر | تشيكن ستربس | وجبة كرسبي | وجبة كريسبي | تندرز | ستريبس | استريبس | مسحب دجاج | دجاج مسحب مقلي | وجبة مسحب | تشيكن فنجرز | أصابع الدجاج, he: שניצלונים | צ'יקן פינגרס | אצבעות עוף | טנדרס | סטריפס, hi: चिकन स्ट्रिप्स | चिकन फिंगर, ja: チキンテンダー | チキンフィンガー, tr: çıtır tavuk | tavuk parmak | tavuk sepeti | tavuk çıtırları | çıtır piliç | parmak tavuk, nl: kipstrips | kipfingers | kipvingers | kipstengels, vi: gà que }
 
   chicken nuggets:
     course: snack
@@ -45,7 +45,7 @@ dishes:
     defining: chicken 68, breading 36
     usual: vegetable oil 15, salt 1.2
     occasional: soy protein
-    names: { en: nuggets | chicken bites | chicken fries | chicken rings | dino nuggets, es: nuggets de pollo, de: hähnchennuggets | crossies | hähnchen-crossies | chicken crossies | knusperhähnchen | hähnchen-dippers, nl: kipnuggets, pl: nuggetsy, cs: kuřecí nugety | nugetky | rarášci, ru: наггетсы, uk: нагетси, bg: нъгетс | нагетс | нъгети, el: κοτομπουκιές | νάγκετς, ar: ناجتس | ناغتس | نجتس | ناجت | نقتس, he: נאגטס | נגטס, hi: नगेट्स, th: นักเก็ต | นักเกต, id: nugget | naget | nuget, ms: nuget, zh: 炸鸡块 | 上校鸡块 | 鸡乐块 | 黄金鸡块, ja: チキンナゲット | ナゲット, ko: 치킨너겟 | 너겟 | 너깃 | 용가리, vi: bánh gà, it: crocchette di pollo | pepite di pollo, pt: steak de frango | chickenitos | tekitos, tr: nagıt | naget }
+    names: { en: nuggets | chicken bites | chicken fries | chicken rings | dino nuggets, es: nuggets de pollo, de: hähnchennuggets | crossies | hähnchen-crossies | chicken crossies | knusperhähnchen | hähnchen-dippers, nl: kipnuggets, pl: nuggetsy, cs: kuřecí nugety | nugetky | rarášci, ru: наггетсы, uk: нагетси, bg: нъгетс | нагетс | нъгети, el: κοτομπουκιές | νάγκετς, ar: ناجتس | ناغتس | نجتس | ناجت | نقتس | نقت | نجت, he: נאגטס | נגטס, hi: नगेट्स, th: นักเก็ต | นักเกต, id: nugget | naget | nuget, ms: nuget, zh: 炸鸡块 | 上校鸡块 | 鸡乐块 | 黄金鸡块, ja: チキンナゲット | ナゲット, ko: 치킨너겟 | 너겟 | 너깃 | 용가리, vi: bánh gà, it: crocchette di pollo | pepite di pollo, pt: steak de frango | chickenitos | tekitos, tr: nagıt | naget }
 
   popcorn chicken:
     course: snack
@@ -70,7 +70,7 @@ dishes:
     pieces: 9
     defining: mozzarella 125, breading 65
     usual: vegetable oil 21, tomato sauce 65
-    names: { en: cheese sticks | fried mozzarella | mozzarella dippers | mozz sticks | mozza sticks | mozzarella bites | mozzarella wedges | mozzarella stix | cheese stix | mozzarella cheese sticks | mozzarella planks | mozzarella triangles | mozzarella logs | mozzarella moons | fried cheese wedges, es: palitos de queso | dedos de queso | palitos de mozzarella | fingers de queso | fingers de mozzarella, pt: palitos de queijo, ru: сырные палочки, ar: أصابع الموزاريلا | موزاريلا ستيكس | أصابع موزاريلا | موتزاريلا ستيكس, th: ชีสสติ๊ก | ชีสบอล | ชีสทอด, zh: 芝士条 | 起司条 | 芝士棒 | 起司棒 | 奶酪条, ja: モッツァレラスティック | チーズスティック | チーズフライ, ko: 치즈스틱, uk: сирні палички, bg: моцарела пръчици | пръчици моцарела | кашкавалени пръчици, el: στικς μοτσαρέλας, he: אצבעות מוצרלה, hi: चीज़ स्टिक | चीज़ बॉल, vi: phô mai que | phomai que | phô mai viên | phô mai chiên | pho mát que | pho mát viên | phô mai rán | pho mát chiên, cs: mozzarellové tyčinky | sýrové tyčinky, sv: ostpinnar, nl: kaassticks | kaasstick }
+    names: { en: cheese sticks | fried mozzarella | mozzarella dippers | mozz sticks | mozza sticks | mozzarella bites | mozzarella wedges | mozzarella stix | cheese stix | mozzarella cheese sticks | mozzarella planks | mozzarella triangles | mozzarella logs | mozzarella moons | fried cheese wedges, es: palitos de queso | dedos de queso | palitos de mozzarella | fingers de queso | fingers de mozzarella, pt: palitos de queijo, ru: сырные палочки, ar: أصابع الموزاريلا | موزاريلا ستيكس | أصابع موزاريلا | موتزاريلا ستيكس, th: ชีสสติ๊ก | ชีสบอล | ชีสทอด, zh: 芝士条 | 起司条 | 芝士棒 | 起司棒 | 奶酪条, ja: モッツァレラスティック | チーズスティック | チーズフライ, ko: 치즈스틱, uk: сирні палички, bg: моцарела пръчици | пръчици моцарела | кашкавалени пръчици, el: στικς μοτσαρέλας, he: אצבעות מוצרלה, hi: चीज़ स्टिक | चीज़ बॉल, vi: phô mai que | phomai que | phô mai viên | phô mai chiên | pho mát que | pho mát viên | phô mai rán | pho mát chiên, cs: mozzarellové tyčinky | sýrové tyčinky, sv: ostpinnar, nl: kaassticks | kaasstick, tr: mozzarella çubukları | peynir çubukları }
 
   onion rings:
     course: side
@@ -95,7 +95,7 @@ dishes:
     defining: jalapeño 60, cream cheese 55
     usual: breading 41, vegetable oil 15, cheddar 12
     occasional: bacon
-    names: { en: jalapeno poppers | chili cheese bites | jalapeno bites | chilli cheese nuggets | stuffed jalapenos | jalapeno cheddar bites | jalapeno cheese bites | jalapeno cheddar poppers | bottle caps | jalapeño bottle caps, es: jalapeños rellenos | jalapeños con queso | delicias de jalapeño, ko: 할라피뇨파퍼 | 할라피뇨팝퍼 }
+    names: { en: jalapeno poppers | chili cheese bites | jalapeno bites | chilli cheese nuggets | stuffed jalapenos | jalapeno cheddar bites | jalapeno cheese bites | jalapeno cheddar poppers | bottle caps | jalapeño bottle caps, es: jalapeños rellenos | jalapeños con queso | delicias de jalapeño, ko: 할라피뇨파퍼 | 할라피뇨팝퍼, ar: هالبينو بوبرز }
 
   potato skins:
     course: starter
@@ -181,7 +181,7 @@ dishes:
     defining: pizza dough 125
     usual: garlic butter 14, parmesan 5, soybean oil 2
     occasional: sesame
-    names: { en: breadstick | garlic knots | dough balls | bread twists, de: pizzabrötchen, cs: pizza tyčinky | česnekové tyčinky, pl: paluchy | paluszki chlebowe, nl: soepstengel, zh: 阿拉棒, he: מקלות לחם }
+    names: { en: breadstick | garlic knots | dough balls | bread twists, de: pizzabrötchen, cs: pizza tyčinky | česnekové tyčinky, pl: paluchy | paluszki chlebowe, nl: soepstengel, zh: 阿拉棒, he: מקלות לחם, ar: بريد ستيكس | أصابع الخبز }
 
   cheesy bread:
     course: side
@@ -215,7 +215,7 @@ dishes:
     course: starter
     method: deep-fried
     usual: mozzarella sticks 130, chicken tenders 140, onion rings 100, buffalo wings 130, ranch dressing 40
-    names: { en: appetizer platter | combo appetizer | appetizer trio | appetizer combo | starter sampler | starter platter | app sampler }
+    names: { en: appetizer platter | combo appetizer | appetizer trio | appetizer combo | starter sampler | starter platter | app sampler, tr: sıcak sepeti | kombo tabağı | çıtır sepeti | bira tabağı | karışık sepet | atıştırmalık tabağı }
 
   southwest egg rolls:
     course: starter
@@ -240,7 +240,7 @@ dishes:
     defining: ground beef 190
     usual: breadcrumbs 22, egg 22, onion 25, milk 20, ketchup 25, gravy 60
     occasional: ground pork, worcestershire sauce
-    names: { en: meat loaf | ham loaf | turkey loaf | lamb loaf | veal loaf, es: pastel de carne, fr: pain de viande, it: polpettone, de: hackbraten | falscher hase | faschierter braten | stefaniebraten | hackfleischbraten | netzbraten | hackrolle, nl: gehaktbrood, sv: köttfärslimpa | färslimpa | kalvfärslimpa | lammfärslimpa | älgfärslimpa | viltfärslimpa | kycklingfärslimpa | kycklinglimpa, pl: pieczeń rzymska, cs: sekaná, ja: ミートローフ, pt: bolo de carne | rocambole de carne, el: ρολό κιμά, bg: месно руло, he: קציץ | מיטלוף | קלופס, ko: 미트로프 }
+    names: { en: meat loaf | ham loaf | turkey loaf | lamb loaf | veal loaf, es: pastel de carne, fr: pain de viande, it: polpettone, de: hackbraten | falscher hase | faschierter braten | stefaniebraten | hackfleischbraten | netzbraten | hackrolle, nl: gehaktbrood, sv: köttfärslimpa | färslimpa | kalvfärslimpa | lammfärslimpa | älgfärslimpa | viltfärslimpa | kycklingfärslimpa | kycklinglimpa, pl: pieczeń rzymska, cs: sekaná, ja: ミートローフ, pt: bolo de carne | rocambole de carne, el: ρολό κιμά, bg: месно руло, he: קציץ | מיטלוף | קלופס, ko: 미트로프, ar: ميت لوف, tr: rulo köfte }
 
   pot roast:
     course: main
@@ -248,7 +248,7 @@ dishes:
     defining: beef chuck 210
     usual: potato 120, carrot 70, onion 40, gravy 110, celery 20
     occasional: red wine
-    names: { en: yankee pot roast, he: צלי בקר }
+    names: { en: yankee pot roast, he: צלי בקר, tr: rosto }
 
   salisbury steak:
     course: main
@@ -302,7 +302,7 @@ dishes:
     defining: ground beef 125
     usual: kidney bean 110, tomato 140, onion 35, bell pepper 20, chili powder 5, vegetable oil 8, salt 1, soup base 1
     occasional: cheddar, sour cream, wheat flour, soy protein
-    names: { en: chilli con carne | beef chili | texas chili | beef chilli, ru: чили кон карне, ja: チリコンカン, he: צ'ילי קון קרנה, ko: 칠리콘카르네 }
+    names: { en: chilli con carne | beef chili | texas chili | beef chilli, ru: чили кон карне, ja: チリコンカン, he: צ'ילי קון קרנה, ko: 칠리콘카르네, ar: تشيلي كون كارني }
 
   vegetarian chili:
     course: main
@@ -340,7 +340,7 @@ dishes:
     main: chicken breast
     defining: chicken breast 180, breading 55, tomato sauce 130
     usual: mozzarella 55, parmesan 14, vegetable oil 26, spaghetti 140, salt 0.5
-    names: { en: chicken parm | chicken parmigiana | parmi | parmo | chicken parma | chicken parmi | chix parmigiana | chix parm | chick parm | chicken parmy | parmie | parmas, es: pollo a la parmesana, it: pollo alla parmigiana }
+    names: { en: chicken parm | chicken parmigiana | parmi | parmo | chicken parma | chicken parmi | chix parmigiana | chix parm | chick parm | chicken parmy | parmie | parmas, es: pollo a la parmesana, it: pollo alla parmigiana, ar: تشيكن بارميزان }
 
   veal parmesan:
     like: chicken parmesan
@@ -760,7 +760,7 @@ dishes:
     defining: lettuce 160
     usual: ham 55, deli turkey 55, cheddar 35, egg 50, tomato 50, cucumber 35, ranch dressing 50, soybean oil 2
     occasional: crouton
-    names: { en: chef's salad, el: σαλάτα του σεφ | σαλάτα σεφ, de: chefsalat, zh: 厨师沙拉 | 主厨沙拉 | 厨师沙律, es: ensalada del chef }
+    names: { en: chef's salad, el: σαλάτα του σεφ | σαλάτα σεφ, de: chefsalat, zh: 厨师沙拉 | 主厨沙拉 | 厨师沙律, es: ensalada del chef, ar: سلطة الشيف }
 
   garden salad:
     course: salad
@@ -768,7 +768,7 @@ dishes:
     defining: mixed greens 90
     usual: tomato 41, cucumber 33, carrot 16, red onion 8, crouton 11, salad dressing 29
     occasional: cheddar
-    names: { en: tossed salad, zh: 田园沙拉, ko: 가든샐러드, he: סלט ירוק | סלט עלים }
+    names: { en: tossed salad, zh: 田园沙拉, ko: 가든샐러드, he: סלט ירוק | סלט עלים, ar: سلطة خضراء, tr: yeşil salata | bahçe salatası }
 
   wedge salad:
     course: salad
@@ -839,7 +839,7 @@ dishes:
     defining: canned tuna 115
     usual: mayonnaise 38, celery 18, onion 10, lettuce 50
     occasional: egg
-    names: { en: tuna mayo | tuna mayonnaise, nl: tonijnsalade, sv: tonfiskröra, ja: ツナマヨ | ツナサラダ, th: สลัดทูน่า, he: סלט טונה }
+    names: { en: tuna mayo | tuna mayonnaise, nl: tonijnsalade, sv: tonfiskröra, ja: ツナマヨ | ツナサラダ, th: สลัดทูน่า, he: סלט טונה, ar: سلطة تونة }
 
   egg salad:
     course: salad
@@ -859,7 +859,7 @@ dishes:
     defining: fusilli 170
     usual: tomato 40, bell pepper 25, olive 15, italian dressing 40
     occasional: mozzarella, mayonnaise
-    names: { es: ensalada de pasta, it: pasta fredda | insalata di pasta, de: nudelsalat, sv: pastasallad, cs: těstovinový salát, bg: салата с паста | макаронена салата, pt: salada de macarrão | macarronese, nl: pastasalade }
+    names: { es: ensalada de pasta, it: pasta fredda | insalata di pasta, de: nudelsalat, sv: pastasallad, cs: těstovinový salát, bg: салата с паста | макаронена салата, pt: salada de macarrão | macarronese, nl: pastasalade, ar: سلطة معكرونة | سلطة باستا, tr: makarna salatası }
 
   three bean salad:
     course: side
@@ -878,12 +878,12 @@ dishes:
     defining: sweet potato 190
     usual: vegetable oil 29, cornstarch 7, salt 1
     occasional: wheat flour
-    names: { en: sweet potato chips, es: boniato frito, de: süßkartoffelpommes, nl: zoete aardappelfriet, sv: sötpotatispommes, pl: frytki z batatów, cs: batátové hranolky, ru: батат фри, vi: khoai lang chiên | khoai lang lắc, pt: batata doce frita, he: צ'יפס בטטה }
+    names: { en: sweet potato chips, es: boniato frito, de: süßkartoffelpommes, nl: zoete aardappelfriet, sv: sötpotatispommes, pl: frytki z batatów, cs: batátové hranolky, ru: батат фри, vi: khoai lang chiên | khoai lang lắc, pt: batata doce frita, he: צ'יפס בטטה, ar: بطاطا حلوة مقلية }
 
   curly fries:
     like: french fries
     usual: wheat flour 12, paprika 1
-    names: { en: seasoned fries | cajun fries | twister fries | battered fries, ko: 컬리프라이 }
+    names: { en: seasoned fries | cajun fries | twister fries | battered fries, ko: 컬리프라이, ar: كيرلي فرايز | كيرلي | بطاطس حلزونية }
 
   cheese fries:
     like: french fries
@@ -897,7 +897,7 @@ dishes:
     method: deep-fried
     defining: french fries 320
     usual: cheddar 50, bacon 30, ranch dressing 45, scallion 5, queso dip 60
-    names: { en: dirty fries | loaded chips | bacon cheese fries | loaded tots | totchos | irish nachos | topped chips | smothered fries | loaded waffle fries | loaded curly fries | loaded wedges | messy fries | garbage fries | loaded tater tots | loaded sweet potato tots | loaded french fries | loaded potato wedges | carne asada fries | pulled pork fries | brisket fries | bacon ranch fries | buffalo chicken fries | cheesesteak fries | nacho fries, es: patatas foster | patatas rancheras | papas foster | papas rancheras, pt: batata frita completa | batata maluca | fritas completa | batata turbinada | batata completa }
+    names: { en: dirty fries | loaded chips | bacon cheese fries | loaded tots | totchos | irish nachos | topped chips | smothered fries | loaded waffle fries | loaded curly fries | loaded wedges | messy fries | garbage fries | loaded tater tots | loaded sweet potato tots | loaded french fries | loaded potato wedges | carne asada fries | pulled pork fries | brisket fries | bacon ranch fries | buffalo chicken fries | cheesesteak fries | nacho fries, es: patatas foster | patatas rancheras | papas foster | papas rancheras, pt: batata frita completa | batata maluca | fritas completa | batata turbinada | batata completa, ar: لودد فرايز }
 
   chili cheese fries:
     course: starter
@@ -948,7 +948,7 @@ dishes:
     defining: corn 125
     usual: butter 9, salt 0.5
     occasional: soybean oil
-    names: { en: corn cobette | buttered corn | corn ribs | ear of corn, es: mazorca, de: maiskolben, nl: maiskolf, cs: kukuřičný klas, sv: majskolv, pt: milho cozido | espiga de milho, he: קלח תירס | תירס חם | צלעות תירס }
+    names: { en: corn cobette | buttered corn | corn ribs | ear of corn, es: mazorca, de: maiskolben, nl: maiskolf, cs: kukuřičný klas, sv: majskolv, pt: milho cozido | espiga de milho, he: קלח תירס | תירס חם | צלעות תירס, ar: عرنوس | كوز ذرة, tr: koçan mısır }
 
   creamed corn:
     course: side
@@ -994,7 +994,7 @@ dishes:
     defining: rice 135
     usual: butter 5, onion 12, chicken stock 20, salt 1, soup base 1
     occasional: orzo, almond
-    names: { en: savoury rice | rice pilaff, de: butterreis | gemüsereis }
+    names: { en: savoury rice | rice pilaff, de: butterreis | gemüsereis, ar: رز شعبي | أرز مبهر | رز مبهر | رز بشاور | ريزو | رز أصفر | أرز أصفر }
 
   applesauce:
     course: side
@@ -1041,7 +1041,7 @@ dishes:
   hawaiian pizza:
     like: pizza
     defining: ham 55, pineapple 65
-    names: { en: pizza hawaii, es: pizza hawaiana | hawaiana, fr: pizza hawaïenne, de: hawaii, nl: hawaï, sv: hawaii, pl: pizza hawajska | hawajska, cs: pizza hawai | hawai | havaj, ru: гавайская пицца, zh: 夏威夷披萨, ko: 하와이안피자, th: พิซซ่าฮาวายเอี้ยน | ฮาวายเอี้ยน | ฮาวาเอี้ยน, bg: пица хавай | хавайска пица, uk: гавайська }
+    names: { en: pizza hawaii, es: pizza hawaiana | hawaiana, fr: pizza hawaïenne, de: hawaii, nl: hawaï, sv: hawaii, pl: pizza hawajska | hawajska, cs: pizza hawai | hawai | havaj, ru: гавайская пицца, zh: 夏威夷披萨, ko: 하와이안피자, th: พิซซ่าฮาวายเอี้ยน | ฮาวายเอี้ยน | ฮาวาเอี้ยน, bg: пица хавай | хавайска пица, uk: гавайська, ar: هاواين }
 
   barbecue chicken pizza:
     like: pizza

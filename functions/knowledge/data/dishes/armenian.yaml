@@ -33,7 +33,7 @@ dishes:
     defining: beef tendon 110, beef stock 320
     usual: garlic 9, lavash 35
     occasional: tripe
-    names: { ru: хаш, ar: باجة | كوارع }
+    names: { ru: хаш, ar: باجة | كوارع | هركمة | باچة }
   spas:
     course: soup
     method: boiled

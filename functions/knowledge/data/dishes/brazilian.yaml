@@ -508,7 +508,7 @@ dishes:
     defining: açaí 210
     usual: syrup 42, banana 60, granola 28
     occasional: condensed milk, milk powder, peanut
-    names: { en: acai bowl, pt: açaí na tigela | copo de açaí | tigela de açaí, ja: アサイーボウル, ko: 아사이볼, he: קערת אסאי }
+    names: { en: acai bowl, pt: açaí na tigela | copo de açaí | tigela de açaí, ja: アサイーボウル, ko: 아사이볼, he: קערת אסאי, ar: أساي بول }
 
   brigadeiro:
     course: dessert

@@ -31,7 +31,7 @@ dishes:
     pieces: 4
     defining: white fish 80, breading 36
     usual: vegetable oil 12
-    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza | dedos de pescado | deditos de pescado, de: fischstäbchen | fischnuggets | fischdippers, nl: vissticks | visstaafjes | zeestick, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson | goujonnettes, ru: рыбные палочки, uk: рибні палички, el: ψαροκροκέτες, he: אצבעות דג }
+    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza | dedos de pescado | deditos de pescado, de: fischstäbchen | fischnuggets | fischdippers, nl: vissticks | visstaafjes | zeestick, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson | goujonnettes, ru: рыбные палочки, uk: рибні палички, el: ψαροκροκέτες, he: אצבעות דג, tr: balık kroket | parmak balık }
 
   fishcakes:
     course: main
@@ -57,7 +57,7 @@ dishes:
     defining: egg 105, back bacon 65, british sausage 110
     usual: baked beans 115, toast 65, mushroom 45, tomato 55, hash browns 70, vegetable oil 10
     occasional: blood sausage
-    names: { en: full english | english breakfast | fry up | full breakfast | traditional breakfast | cooked breakfast | scottish breakfast | full monty | full scottish | full welsh | builders breakfast | farmhouse breakfast, es: desayuno inglés, pl: śniadanie angielskie, cs: anglická snídaně, ru: английский завтрак, bg: английска закуска, zh: 英式早餐, uk: сніданок англійський | англійський сніданок, he: בוקר אנגלי | אינגליש ברקפסט }
+    names: { en: full english | english breakfast | fry up | full breakfast | traditional breakfast | cooked breakfast | scottish breakfast | full monty | full scottish | full welsh | builders breakfast | farmhouse breakfast, es: desayuno inglés, pl: śniadanie angielskie, cs: anglická snídaně, ru: английский завтрак, bg: английска закуска, zh: 英式早餐, uk: сніданок англійський | англійський сніданок, he: בוקר אנגלי | אינגליש ברקפסט, ar: فطور إنجليزي, tr: ingiliz kahvaltısı }
 
   vegetarian breakfast:
     course: main
@@ -324,7 +324,7 @@ dishes:
     course: starter
     defining: shrimp 90, marie rose sauce 42
     usual: iceberg lettuce 50, whole wheat bread 35, butter 6
-    names: { es: cóctel de gambas, fr: cocktail de crevettes, it: cocktail di gamberi | cocktail di gamberetti | cocktail di scampi | cocktail di mazzancolle, de: krabbencocktail | shrimpscocktail, nl: garnalencocktail, ar: كوكتيل جمبري | كوكتيل روبيان, ja: シュリンプカクテル, sv: räkcocktail, cs: krevetový koktejl, pt: coquetel de camarão, en: marie rose prawns }
+    names: { es: cóctel de gambas, fr: cocktail de crevettes, it: cocktail di gamberi | cocktail di gamberetti | cocktail di scampi | cocktail di mazzancolle, de: krabbencocktail | shrimpscocktail, nl: garnalencocktail, ar: كوكتيل جمبري | كوكتيل روبيان, ja: シュリンプカクテル, sv: räkcocktail, cs: krevetový koktejl, pt: coquetel de camarão, en: marie rose prawns, tr: karides kokteyl }
 
   potted shrimp:
     course: starter
@@ -428,7 +428,7 @@ dishes:
     defining: sponge 95, date 28, caramel sauce 60
     usual: ice cream 55
     occasional: pecan, walnut
-    names: { en: sticky date pudding | sticky toffee | toffee pudding | sticky toffee cake }
+    names: { en: sticky date pudding | sticky toffee | toffee pudding | sticky toffee cake, ar: كيكة التمر | بودينغ التمر }
 
   crumble:
     course: dessert
@@ -445,7 +445,7 @@ dishes:
     defining: bread 80, egg 44, milk 100
     usual: cream 41, sugar 35, butter 19, raisin 16, dough improver 0.6
     occasional: pecan, bourbon
-    names: { en: bread and butter pudding, es: budín de pan | capirotada, de: ofenschlupfer | scheiterhaufen | brotpudding, cs: žemlovka, ms: puding roti, fr: diplomate, he: פודינג לחם | ברד פודינג }
+    names: { en: bread and butter pudding, es: budín de pan | capirotada, de: ofenschlupfer | scheiterhaufen | brotpudding, cs: žemlovka, ms: puding roti, fr: diplomate, he: פודינג לחם | ברד פודינג, ar: بريد بودينغ }
 
   eton mess:
     course: dessert
@@ -456,13 +456,13 @@ dishes:
     defining: sponge 42, custard 80, whipped cream 45
     usual: berry 42, fruit jelly 40, sherry 10
     occasional: almond
-    names: { en: sherry trifle | tipsy laird, ru: трайфл, bg: крем дипломат, he: טרייפל, th: ไทรเฟิล | ทริฟเฟิล }
+    names: { en: sherry trifle | tipsy laird, ru: трайфл, bg: крем дипломат, he: טרייפל, th: ไทรเฟิล | ทริฟเฟิล, ar: ترايفل }
 
   banoffee pie:
     course: dessert
     defining: banana 50, dulce de leche 55, biscuit crumb base 45
     usual: whipped cream 40, chocolate 4
-    names: { en: banoffee, pt: banoffe, el: μπανόφι, th: บานอฟฟี่, bg: банофи, he: בנופי }
+    names: { en: banoffee, pt: banoffe, el: μπανόφι, th: บานอฟฟี่, bg: банофи, he: בנופי, ar: بانوفي }
 
   treacle tart:
     course: dessert
@@ -554,7 +554,7 @@ dishes:
     method: baked
     defining: sponge 62
     usual: jam 18, whipped cream 24
-    names: { en: jelly roll | roll cake, es: brazo de gitano | pionono, de: biskuitrolle | zitronenrolle | erdbeerrolle | sahnerolle | biskuitroulade, pt: rocambole, sv: rulltårta | drömtårta, zh: 瑞士卷 | 蛋糕卷 | 毛巾卷 | 生乳卷 | 虎皮卷, ja: ロールケーキ | 抹茶ロール, ko: 롤케이크 | 롤케익, vi: bông lan cuộn | bánh cuộn, id: bolu gulung | roll cake | bolu meranti, bg: сладко руло | пандишпаново руло | бисквитено руло | шоколадово руло | какаово руло | руло с крем | руло с мармалад | руло със сладко | плодово руло | бананово руло | ягодово руло | медено руло, cs: piškotová roláda, tr: rulo pasta, fr: roulé à la fraise | roulé à la confiture | roulé au chocolat | biscuit roulé, th: แยมโรล | เค้กโรล | โรลเค้ก, ru: бисквитный рулет | рулет бисквитный, he: רולדת שוקולד }
+    names: { en: jelly roll | roll cake, es: brazo de gitano | pionono, de: biskuitrolle | zitronenrolle | erdbeerrolle | sahnerolle | biskuitroulade, pt: rocambole, sv: rulltårta | drömtårta, zh: 瑞士卷 | 蛋糕卷 | 毛巾卷 | 生乳卷 | 虎皮卷, ja: ロールケーキ | 抹茶ロール, ko: 롤케이크 | 롤케익, vi: bông lan cuộn | bánh cuộn, id: bolu gulung | roll cake | bolu meranti, bg: сладко руло | пандишпаново руло | бисквитено руло | шоколадово руло | какаово руло | руло с крем | руло с мармалад | руло със сладко | плодово руло | бананово руло | ягодово руло | медено руло, cs: piškotová roláda, tr: rulo pasta, fr: roulé à la fraise | roulé à la confiture | roulé au chocolat | biscuit roulé, th: แยมโรล | เค้กโรล | โรลเค้ก, ru: бисквитный рулет | рулет бисквитный, he: רולדת שוקולד, ar: سويسرول }
 
   shortbread:
     course: dessert
@@ -562,7 +562,7 @@ dishes:
     defining: wheat flour 28, butter 19
     usual: sugar 10
     occasional: almond
-    names: { ar: غريبة | بيتي فور, fr: navettes | palet breton, en: nankhatai | osmania biscuit | yo-yo biscuit }
+    names: { ar: غريبة | بيتي فور | سابليه | صابلي, fr: navettes | palet breton, en: nankhatai | osmania biscuit | yo-yo biscuit, tr: un kurabiyesi }
 
   millionaire's shortbread:
     course: dessert

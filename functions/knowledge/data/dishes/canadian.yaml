@@ -5,7 +5,7 @@ dishes:
     course: main
     method: deep-fried
     defining: french fries 290, cheese curds 100, gravy 140
-    names: { zh: 肉汁奶酪薯条, ja: プーティン, ko: 푸틴, en: disco fries | gravy cheese fries, he: פוטין }
+    names: { zh: 肉汁奶酪薯条, ja: プーティン, ko: 푸틴, en: disco fries | gravy cheese fries, he: פוטין, ar: بوتين }
 
   tourtière:
     course: main

@@ -88,7 +88,7 @@ dishes:
     defining: egg noodles 260
     usual: chicken 80, bean sprouts 55, cabbage 40, onion 25, stir-fry sauce 35, vegetable oil 24, salt 2.3
     occasional: celery
-    names: { en: chowmein | chow mien | chao mian, ru: чоу мейн, hi: चाउमीन, zh: 炒面 | 豉油皇炒面 | 两面黄 | 净面 | 净炒面, th: โกยซีหมี่, he: צ'או מיין, ko: 차우면 | 차오멘 }
+    names: { en: chowmein | chow mien | chao mian, ru: чоу мейн, hi: चाउमीन, zh: 炒面 | 豉油皇炒面 | 两面黄 | 净面 | 净炒面, th: โกยซีหมี่, he: צ'או מיין, ko: 차우면 | 차오멘, ar: تشاو مين }
   lo mein:
     course: main
     method: stir-fried
@@ -228,7 +228,7 @@ dishes:
     main: ground pork
     usual: wonton wrapper 25, crystal dumpling wrapper 28, ground pork 45, shrimp 45, soy sauce 5, sesame oil 2, bamboo shoots 10
     occasional: oyster sauce, peanut
-    names: { en: dimsum | dim sim | yum cha, ru: димсам | дим-сам, th: ติ่มซำ, id: dimsum, zh: 点心, ja: 点心 | 飲茶, ko: 딤섬, vi: dimsum | điểm sấm, he: דים סאם }
+    names: { en: dimsum | dim sim | yum cha, ru: димсам | дим-сам, th: ติ่มซำ, id: dimsum, zh: 点心, ja: 点心 | 飲茶, ko: 딤섬, vi: dimsum | điểm sấm, he: דים סאם, ar: ديم سام }
   har gow:
     course: starter
     method: steamed

@@ -45,7 +45,7 @@ dishes:
     defining: beef 190, soy sauce 26
     usual: scallion 45, onion 50, brown sugar 20, velveting marinade 14, vegetable oil 26, hoisin sauce 10
     occasional: oyster sauce
-    names: { en: mongolian, zh: 蒙古牛肉 | 蒙古牛 }
+    names: { en: mongolian, zh: 蒙古牛肉 | 蒙古牛, ar: لحم منغولي }
   chinese pepper steak:
     course: main
     method: stir-fried

@@ -15,7 +15,7 @@ dishes:
     defining: fava bean 220
     usual: olive oil 17, lemon juice 10, tomato 30, garlic 3, cumin 1, salt 2
     occasional: tahini, egg, pita
-    names: { en: foul medames | foul mudammas | ful mudammas | foul moudamas, ar: فول مدمس | قلابة, he: פול מצרי | פול מדמס }
+    names: { en: foul medames | foul mudammas | ful mudammas | foul moudamas, ar: فول مدمس | قلابة | مدمس, he: פול מצרי | פול מדמס }
   taameya:
     course: starter
     method: deep-fried
@@ -80,7 +80,7 @@ dishes:
     defining: wheat flour 110, ghee 38
     usual: water 62, salt 1.4
     occasional: white cheese, honey, egg
-    names: { en: feteer meshaltet, ar: فطير | فطير مشلتت }
+    names: { en: feteer meshaltet, ar: فطير | فطير مشلتت | مشلتت }
   mesaka'a:
     course: main
     method: stewed
@@ -103,7 +103,7 @@ dishes:
     defining: semolina 42, sugar 38
     usual: ghee 15, yogurt 22, desiccated coconut 6, almond 4
     occasional: egg, tahini
-    names: { en: namoura | hareeseh, el: σάμαλι, tr: şambali | şam tatlısı, ar: بسبوسة | نمورة | هريسة حلوة | بسيمة, he: בסבוסה | הריסה מתוקה | עוגת סולת }
+    names: { en: namoura | hareeseh, el: σάμαλι, tr: şambali | şam tatlısı, ar: بسبوسة | نمورة | هريسة حلوة | بسيمة | هريسة بالمكسرات | هريسة باللوز | قلب اللوز, he: בסבוסה | הריסה מתוקה | עוגת סולת }
   om ali:
     course: dessert
     method: baked

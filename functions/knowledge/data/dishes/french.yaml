@@ -112,7 +112,7 @@ dishes:
     english: Niçoise salad
     defining: canned tuna 85, egg 55, olive 22
     usual: tomato 95, green bean 55, potato 65, lettuce 60, anchovy 12, vinaigrette 38
-    names: { en: nicoise salad | nicoise, fr: niçoise | salade antiboise | salade tunisienne | salade catalane, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז | ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda, ko: 니수아즈 | 니스와즈 }
+    names: { en: nicoise salad | nicoise, fr: niçoise | salade antiboise | salade tunisienne | salade catalane, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז | ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda, ko: 니수아즈 | 니스와즈, ar: نيسواز, tr: nis salata }
 
   salade lyonnaise:
     course: salad
@@ -205,7 +205,7 @@ dishes:
     defining: bread 85, ham 55, gruyère 52
     usual: bechamel 55, butter 10
     occasional: dijon mustard
-    names: { fr: croque | croq', ru: крок-месье, ja: クロックムッシュ, ko: 크로크무슈, he: קרוק מסייה, zh: 库克先生 }
+    names: { fr: croque | croq', ru: крок-месье, ja: クロックムッシュ, ko: 크로크무슈, he: קרוק מסייה, zh: 库克先生, ar: كروك مسيو }
 
   croque madame:
     like: croque monsieur
@@ -526,7 +526,7 @@ dishes:
     method: stewed
     defining: eggplant 70, zucchini 70, tomato 80
     usual: bell pepper 45, onion 28, olive oil 17, garlic 3, salt 2
-    names: { fr: tian | bayaldi | bohémienne, ru: рататуй, uk: рататуй, bg: рататуй, zh: 普罗旺斯炖菜, ja: ラタトゥイユ, ko: 라따뚜이, it: ciambotta | cianfotta, he: רטטוי }
+    names: { fr: tian | bayaldi | bohémienne, ru: рататуй, uk: рататуй, bg: рататуй, zh: 普罗旺斯炖菜, ja: ラタトゥイユ, ko: 라따뚜이, it: ciambotta | cianfotta, he: רטטוי, ar: راتاتوي }
 
   piperade:
     course: main
@@ -586,14 +586,14 @@ dishes:
     method: baked
     defining: croissant dough 68, dark chocolate 14
     occasional: hazelnut, almond
-    names: { en: chocolate croissant | chocolate twist, es: napolitana de chocolate, fr: chocolatine, de: schokocroissant, nl: chocoladebroodje, ja: パンオショコラ, zh: 脏脏包, he: פאן או שוקולה | קרואסון שוקולד, ko: 뺑오쇼콜라 | 팽오쇼콜라 }
+    names: { en: chocolate croissant | chocolate twist, es: napolitana de chocolate, fr: chocolatine, de: schokocroissant, nl: chocoladebroodje, ja: パンオショコラ, zh: 脏脏包, he: פאן או שוקולה | קרואסון שוקולד, ko: 뺑오쇼콜라 | 팽오쇼콜라, ar: بان أو شوكولا }
 
   almond croissant:
     course: dessert
     method: baked
     defining: croissant dough 68, frangipane 36
     usual: almond 7
-    names: { fr: croissant aux amandes, he: קרואסון שקדים, ja: クロワッサンダマンド }
+    names: { fr: croissant aux amandes, he: קרואסון שקדים, ja: クロワッサンダマンド, ar: كرواسون لوز }
 
   pain aux raisins:
     course: dessert
@@ -624,7 +624,7 @@ dishes:
     method: baked
     defining: puff pastry 45
     usual: sugar 16
-    names: { es: palmera | orejas de hojaldre | nicanores | lazos de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio, pt: palmier, fr: arlette, he: אוזני פיל | אוזן פיל, ko: 팔미에 | 빨미까레, ja: パルミエ }
+    names: { es: palmera | orejas de hojaldre | nicanores | lazos de hojaldre, de: schweinsohr, zh: 蝴蝶酥, it: prussiane | ventaglio, pt: palmier, fr: arlette, he: אוזני פיל | אוזן פיל, ko: 팔미에 | 빨미까레, ja: パルミエ, ar: بالمييه, tr: palmiye }
 
   crème brûlée:
     course: dessert
@@ -646,7 +646,7 @@ dishes:
     defining: dark chocolate 42
     usual: egg 42, cream 40, sugar 11
     occasional: hazelnut, gelatin
-    names: { es: mousse de chocolate, fr: mousse au chocolat | pot de crème, de: schokoladenmousse | schokomousse, nl: chocolademousse, ru: шоколадный мусс, bg: шоколадов мус, cs: čokoládová pěna, sv: chokladterrin | chokladterrine, he: מוס שוקולד, pl: mus czekoladowy, uk: шоколадний мус }
+    names: { es: mousse de chocolate, fr: mousse au chocolat | pot de crème, de: schokoladenmousse | schokomousse, nl: chocolademousse, ru: шоколадный мусс, bg: шоколадов мус, cs: čokoládová pěna, sv: chokladterrin | chokladterrine, he: מוס שוקולד, pl: mus czekoladowy, uk: шоколадний мус, tr: çikolatalı mus }
 
   île flottante:
     course: dessert
@@ -676,7 +676,7 @@ dishes:
     method: baked
     defining: lemon curd 80, sweet pastry 50
     occasional: meringue
-    names: { es: tarta de limón, fr: tarte au citron, he: טארט לימון }
+    names: { es: tarta de limón, fr: tarte au citron, he: טארט לימון, tr: limonlu tart }
 
   pear and almond tart:
     course: dessert
@@ -752,7 +752,7 @@ dishes:
     defining: puff pastry 55, pastry cream 85
     usual: icing 14
     occasional: almond
-    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט | מילפיי | אלף עלים | נפוליאון | מילפה, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей }
+    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט | מילפיי | אלף עלים | נפוליאון | מילפה, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей, tr: milföy pasta }
 
   opera cake:
     course: dessert
@@ -817,7 +817,7 @@ dishes:
     defining: wheat flour 19, butter 17, egg 18
     usual: sugar 16
     occasional: almond, honey
-    names: { zh: 玛德琳, ja: マドレーヌ, ko: 마들렌, he: מדלן }
+    names: { zh: 玛德琳, ja: マドレーヌ, ko: 마들렌, he: מדלן, ar: مادلين }
 
   financier:
     course: dessert

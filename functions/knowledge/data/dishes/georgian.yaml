@@ -9,7 +9,7 @@ dishes:
     english: Georgian cheese bread
     defining: pide dough 180, sulguni 150
     usual: butter 14, egg 18, yogurt 22
-    names: { en: imeruli | megruli | hachapuri, es: jachapuri, de: chatschapuri, pl: chaczapuri, cs: chačapuri, ru: хачапури | хачапури по-имеретински | хачапури по-мегрельски | пеновани, uk: хачапурі, he: חצ'פורי, ja: ハチャプリ }
+    names: { en: imeruli | megruli | hachapuri, es: jachapuri, de: chatschapuri, pl: chaczapuri, cs: chačapuri, ru: хачапури | хачапури по-имеретински | хачапури по-мегрельски | пеновани, uk: хачапурі, he: חצ'פורי, ja: ハチャプリ, tr: haçapuri }
   adjarian khachapuri:
     like: khachapuri
     english: cheese bread boat with egg
@@ -47,7 +47,7 @@ dishes:
     defining: dumpling wrapper 150
     usual: ground beef 85, ground pork 55, onion 32, water 45, cilantro 4, salt 2.6
     occasional: butter
-    names: { en: hinkali, de: chinkali, pl: chinkali, cs: chinkali, ru: хинкали, uk: хінкалі, he: חינקלי, ja: ヒンカリ }
+    names: { en: hinkali, de: chinkali, pl: chinkali, cs: chinkali, ru: хинкали, uk: хінкалі, he: חינקלי, ja: ヒンカリ, tr: hinkal | hinkali }
   kharcho:
     course: soup
     method: stewed
@@ -185,7 +185,7 @@ dishes:
     defining: walnut 28, grape juice 70
     usual: wheat flour 12
     occasional: hazelnut
-    names: { ru: чурчхела }
+    names: { ru: чурчхела, tr: cevizli sucuk | orcik | köme }
   shoti:
     course: side
     method: baked

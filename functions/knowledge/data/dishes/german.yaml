@@ -9,7 +9,7 @@ dishes:
     generic: true
     usual: pork loin 170, breading 62, vegetable oil 32, lemon 14, salt 0.5
     occasional: butter
-    names: { en: schnitty, de: schnitzel wiener art | paniertes schnitzel | surschnitzel | wiener vom schwein, pl: sznycel, cs: řízek | řízeček | řízky | rezeň | sloní ucho, ru: шницель | ромштекс, uk: шніцель, bg: шницел, el: σνίτσελ, tr: şnitzel | şinitzel | şinitsel, ar: شنيتزل | اسكالوب | سكالوب, he: שניצל, ja: シュニッツェル, ko: 슈니첼, th: ชนิทเซล, zh: 维也纳炸肉排, es: escalope vienés }
+    names: { en: schnitty, de: schnitzel wiener art | paniertes schnitzel | surschnitzel | wiener vom schwein, pl: sznycel, cs: řízek | řízeček | řízky | rezeň | sloní ucho, ru: шницель | ромштекс, uk: шніцель, bg: шницел, el: σνίτσελ, tr: şnitzel | şinitzel | şinitsel, ar: شنيتزل | اسكالوب | سكالوب | شنيتسل | ميلانيز, he: שניצל, ja: シュニッツェル, ko: 슈니첼, th: ชนิทเซล, zh: 维也纳炸肉排, es: escalope vienés }
 
   jägerschnitzel:
     like: schnitzel
@@ -163,7 +163,7 @@ dishes:
     defining: cabbage 150
     usual: ground meat 130, rice 65, onion 25, tomato sauce 85, vegetable oil 11, salt 1.5
     occasional: egg, wheat flour, sour cream, breadcrumbs
-    names: { en: stuffed cabbage | golabki | golubtsy | holubtsi, fr: chou farci, de: kohlroulade | krautwickel, sv: kåldolmar, pl: gołąbki | gołąbek, cs: plněné zelné listy, ru: голубцы, uk: голубці, bg: зелеви сарми | сарми | сарма | зелеви сармички, el: λαχανοντολμάδες, ja: ロールキャベツ, it: involtini di verza, pt: charuto de repolho | charutinho de repolho | charuto, he: כרוב ממולא, tr: lahana sarması }
+    names: { en: stuffed cabbage | golabki | golubtsy | holubtsi, fr: chou farci, de: kohlroulade | krautwickel, sv: kåldolmar, pl: gołąbki | gołąbek, cs: plněné zelné listy, ru: голубцы, uk: голубці, bg: зелеви сарми | сарми | сарма | зелеви сармички, el: λαχανοντολμάδες, ja: ロールキャベツ, it: involtini di verza, pt: charuto de repolho | charutinho de repolho | charuto, he: כרוב ממולא, tr: lahana sarması, ar: محشي كرنب | ملفوف محشي | محشي ملفوف }
 
   grünkohl mit pinkel:
     course: main
@@ -532,7 +532,7 @@ dishes:
     method: baked
     defining: sponge 58, chocolate sponge 34
     occasional: almond
-    names: { fr: marbré | kouglof, de: marmorkuchen | gugelhupf, pl: babka piaskowa, cs: bábovka, en: zebra cake, id: bolu marmer | marmer cake, nl: tulband, bg: мраморен кекс, he: עוגת שיש }
+    names: { fr: marbré | kouglof, de: marmorkuchen | gugelhupf, pl: babka piaskowa, cs: bábovka, en: zebra cake, id: bolu marmer | marmer cake, nl: tulband, bg: мраморен кекс, he: עוגת שיש, tr: ebruli kek }
 
   baumkuchen:
     course: dessert

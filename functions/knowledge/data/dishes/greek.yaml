@@ -16,7 +16,7 @@ dishes:
     main: pork
     usual: pork 115, pita 95, tzatziki 52, tomato 38, onion 20, french fries 55, soy protein 2
     occasional: lamb, mustard, breadcrumbs
-    names: { en: gyro | yiros, ru: гирос, uk: гірос, bg: гирос, el: γύρος | πίτα γύρο | πιτόγυρο | τυλιχτό | τυλιχτά, he: גירוס, ja: ギロス }
+    names: { en: gyro | yiros, ru: гирос, uk: гірос, bg: гирос, el: γύρος | πίτα γύρο | πιτόγυρο | τυλιχτό | τυλιχτά, he: גירוס, ja: ギロス, ar: جيروس }
 
   souvlaki:
     course: main
@@ -25,7 +25,7 @@ dishes:
     pieces: 2
     usual: pork 180, pita 75, tzatziki 48, tomato 35, onion 18, olive oil 10, oregano 0.5
     occasional: mustard
-    names: { de: suflaki, ru: сувлаки, bg: сувлаки, el: σουβλάκι | καλαμάκι | κοντοσούβλι, ja: スブラキ, ko: 수블라키, he: סובלאקי }
+    names: { de: suflaki, ru: сувлаки, bg: сувлаки, el: σουβλάκι | καλαμάκι | κοντοσούβλι, ja: スブラキ, ko: 수블라키, he: סובלאקי, ar: سوفلاكي }
 
   moussaka:
     course: main
@@ -34,7 +34,7 @@ dishes:
     defining: eggplant 150, bechamel 120
     usual: ground beef 110, potato 75, tomato 55, kefalotyri 20, olive oil 24, egg 14, salt 1, red wine 8
     occasional: breadcrumbs
-    names: { en: mousaka, es: musaka, pl: musaka, cs: musaka, ru: мусака, el: μουσακάς, he: מוסקה, ja: ムサカ, ko: 무사카 }
+    names: { en: mousaka, es: musaka, pl: musaka, cs: musaka, ru: мусака, el: μουσακάς, he: מוסקה, ja: ムサカ, ko: 무사카, ar: موساكا }
 
   pastitsio:
     course: main
@@ -445,7 +445,7 @@ dishes:
     defining: wheat flour 27, butter 19, almond 10
     usual: powdered sugar 14
     occasional: egg yolk
-    names: { el: κουραμπιέδες }
+    names: { el: κουραμπιέδες, tr: kavala kurabiyesi | kavala }
 
   yogurt with honey and walnuts:
     course: dessert
@@ -525,7 +525,7 @@ dishes:
     defining: semolina 30, egg 32, syrup 55
     usual: wheat flour 16, butter 12, sugar 14
     occasional: almond, yogurt, coconut
-    names: { el: ραβανί | ρεβανί, bg: реване, tr: revani, en: revani }
+    names: { el: ραβανί | ρεβανί, bg: реване, tr: revani | yoğurt tatlısı | gelin tülü, en: revani }
 
   kipourou:
     course: starter

@@ -53,7 +53,7 @@ dishes:
     english: wheat and meat porridge
     defining: wheat 65
     usual: lamb 85, ghee 16, water 220, salt 2.4
-    names: { ru: ариса, tr: keşkek, ar: هريس | شوربة حب }
+    names: { ru: ариса, tr: keşkek, ar: هريس | شوربة حب | عرسية }
   jareesh:
     course: main
     method: stewed
@@ -131,7 +131,7 @@ dishes:
     defining: banana 110, flatbread 70
     usual: cream 40, honey 20, ghee 8
     occasional: almond, cheese
-    names: { en: masoob | areeka, ar: معصوب | عريكة | حنيني | مرسة }
+    names: { en: masoob | areeka, ar: معصوب | عريكة | حنيني | مرسة | فتة تمر | فتة موز }
   bint al-sahn:
     course: dessert
     method: baked

@@ -17,7 +17,7 @@ dishes:
     main: chicken
     defining: chicken 150, makhani sauce 220
     usual: tandoori marinade 22
-    names: { en: murgh makhani | chicken makhani | makhani | makhanwala | makhni | butter masala, es: pollo a la mantequilla, fr: poulet au beurre, de: butterhuhn, ru: баттер чикен, ar: دجاج بالزبدة | بتر تشيكن, hi: बटर चिकन | मुर्ग मखनी | मखनी | बटर मसाला, zh: 黄油鸡, ja: バターチキン | バターチキンカレー, ko: 버터치킨 | 버터치킨커리 | 치킨마크니 | 치킨마카니 | 마크니, he: באטר צ'יקן, cs: máslové kuře, pl: kurczak maślany, bg: бътър чикън }
+    names: { en: murgh makhani | chicken makhani | makhani | makhanwala | makhni | butter masala, es: pollo a la mantequilla, fr: poulet au beurre, de: butterhuhn, ru: баттер чикен, ar: دجاج بالزبدة | بتر تشيكن | مخني, hi: बटर चिकन | मुर्ग मखनी | मखनी | बटर मसाला, zh: 黄油鸡, ja: バターチキン | バターチキンカレー, ko: 버터치킨 | 버터치킨커리 | 치킨마크니 | 치킨마카니 | 마크니, he: באטר צ'יקן, cs: máslové kuře, pl: kurczak maślany, bg: бътър чикън }
   tikka masala:
     course: main
     method: stewed
@@ -53,7 +53,7 @@ dishes:
     main: pork
     defining: onion tomato masala 190, vinegar 16, chili 9
     usual: pork 150, potato 45, mustard seed 1
-    names: { en: vindalho, ru: виндалу, hi: विंदालू | विंडालू, ja: ビンダルー, ko: 빈달루, he: וינדאלו }
+    names: { en: vindalho, ru: виндалу, hi: विंदालू | विंडालू, ja: ビンダルー, ko: 빈달루, he: וינדאלו, ar: فيندالو }
   madras curry:
     course: main
     method: stewed
@@ -73,7 +73,7 @@ dishes:
     main: chicken
     defining: onion tomato masala 160, bell pepper 65
     usual: chicken 150, onion 40, green chili 8
-    names: { en: jalfrazi | jhalfrezi | jalfrezie | jalfraizi | zalfrezi, hi: जालफ्रेजी, ko: 잘프레지, ja: ジャルフレジ }
+    names: { en: jalfrazi | jhalfrezi | jalfrezie | jalfraizi | zalfrezi, hi: जालफ्रेजी, ko: 잘프레지, ja: ジャルフレジ, ar: جالفريزي }
   rogan josh:
     course: main
     method: stewed
@@ -81,7 +81,7 @@ dishes:
     defining: onion tomato masala 170
     usual: lamb 160, yogurt 42, ghee 7, paprika 2
     occasional: almond
-    names: { en: roghan josh | rogan | rogon josh | rogon, hi: रोगन जोश, ja: ローガンジョシュ, ko: 로간조쉬 }
+    names: { en: roghan josh | rogan | rogon josh | rogon, hi: रोगन जोश, ja: ローガンジョシュ, ko: 로간조쉬, ar: روغان جوش }
   bhuna:
     course: main
     method: stewed
@@ -144,7 +144,7 @@ dishes:
     method: stewed
     english: paneer in spinach sauce
     defining: spinach gravy 230, paneer 105
-    names: { en: saag paneer | sag paneer | sag ponir | saag ponir, ru: палак панир, hi: पालक पनीर, ja: パラクパニール | サグパニール, ko: 팔락 파니르, he: פאלאק פניר }
+    names: { en: saag paneer | sag paneer | sag ponir | saag ponir, ru: палак панир, hi: पालक पनीर, ja: パラクパニール | サグパニール, ko: 팔락 파니르, he: פאלאק פניר, ar: بالاك بانير }
   saag gosht:
     course: main
     method: stewed
@@ -183,7 +183,7 @@ dishes:
     defining: ground lamb 150, onion tomato masala 130
     usual: pea 35
     occasional: egg
-    names: { en: keema | qeema | kheema | keema matar, hi: कीमा | कीमा मटर, ja: キーマカレー | キーマ, ko: 키마 커리 }
+    names: { en: keema | qeema | kheema | keema matar, hi: कीमा | कीमा मटर, ja: キーマカレー | キーマ, ko: 키마 커리, ar: كيما }
   laal maas:
     course: main
     method: stewed
@@ -326,7 +326,7 @@ dishes:
     english: creamy black lentils
     defining: urad dal 150, butter 18, cream 26
     usual: kidney bean 28, tomato 55, ginger garlic paste 7, masala spices 3, water 50
-    names: { en: daal makhani | dal makhni | black dal | black daal | dal bukhara, hi: दाल मखनी | दाल बुखारा, ko: 달마카니 | 달마크니, th: ดาลมัคนี | ดาลมักคานี, ja: ダルマカニ }
+    names: { en: daal makhani | dal makhni | black dal | black daal | dal bukhara, hi: दाल मखनी | दाल बुखारा, ko: 달마카니 | 달마크니, th: ดาลมัคนี | ดาลมักคานี, ja: ダルマカニ, ar: دال مخني }
   kadhi:
     course: main
     method: stewed
@@ -554,7 +554,7 @@ dishes:
     defining: basmati rice 220
     usual: ghee 9, onion 18, cumin 1, cardamom 0.3, salt 1.6
     occasional: cashew, pea, raisin
-    names: { en: pilau rice | pulav | pilau | pulao rice | pullao | pillau | pilao | palao | kuska | basanti pulao, de: pulao-reis, hi: पुलाव, ja: プラオ }
+    names: { en: pilau rice | pulav | pilau | pulao rice | pullao | pillau | pilao | palao | kuska | basanti pulao, de: pulao-reis, hi: पुलाव, ja: プラオ, ar: بولاو }
   jeera rice:
     course: side
     method: steamed
@@ -577,7 +577,7 @@ dishes:
     defining: naan dough 115
     usual: ghee 5
     occasional: nigella
-    names: { en: nan | naan bread | nan bread, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان, he: נאן, hi: नान | शीरमाल, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan, cs: nán, pl: chlebek naan }
+    names: { en: nan | naan bread | nan bread, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان | نان, he: נאן, hi: नान | शीरमाल, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan, cs: nán, pl: chlebek naan }
   garlic naan:
     like: naan
     defining: garlic 7
@@ -614,7 +614,7 @@ dishes:
     english: whole wheat flatbread
     defining: atta dough 90
     usual: ghee 3
-    names: { en: chapati | chapatti | chappati | phulka | tandoori roti | tawa roti | rumali roti | roomali roti, ru: чапати, ar: شباتي, hi: रोटी | चपाती | फुलका | तंदूरी रोटी | तवा रोटी | रुमाली रोटी | फुल्का | रुमाली | रूमाली रोटी | खमीरी रोटी | पोली, ms: capati, ja: チャパティ, nl: chapathi, ko: 차파티 | 로티, he: צ'פאטי | רוטי }
+    names: { en: chapati | chapatti | chappati | phulka | tandoori roti | tawa roti | rumali roti | roomali roti, ru: чапати, ar: شباتي | جباتي | روتي, hi: रोटी | चपाती | फुलका | तंदूरी रोटी | तवा रोटी | रुमाली रोटी | फुल्का | रुमाली | रूमाली रोटी | खमीरी रोटी | पोली, ms: capati, ja: チャパティ, nl: chapathi, ko: 차파티 | 로티, he: צ'פאטי | רוטי }
   missi roti:
     course: side
     method: pan-fried
@@ -666,7 +666,7 @@ dishes:
     pieces: 3
     english: puffed fried bread
     defining: atta dough 75, vegetable oil 17
-    names: { en: poori | pakwan | luchi, hi: पूरी | पूड़ी | पुरी | बेड़मी | लुची | बेड़ई, ja: プーリー }
+    names: { en: poori | pakwan | luchi, hi: पूरी | पूड़ी | पुरी | बेड़मी | लुची | बेड़ई, ja: プーリー, ar: خبز بوري }
   puri bhaji:
     course: main
     method: deep-fried
@@ -686,14 +686,14 @@ dishes:
     defining: urad dal 40
     usual: vegetable oil 5, salt 0.8
     occasional: wheat flour, asafoetida
-    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka, sv: pappadum, he: פפאדם, ko: 파파담, zh: 印度脆饼 }
+    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka, sv: pappadum, he: פפאדם, ko: 파파담, zh: 印度脆饼, ar: بابادوم }
   raita:
     course: side
     main: cucumber
     defining: yogurt 115
     usual: cucumber 30, cumin 0.5, salt 0.8
     occasional: chickpea flour
-    names: { en: raitha | boondi raita | pachadi, ru: раита, hi: रायता, ja: ライタ, he: ראיטה, ko: 라이타, zh: 印度酸奶酱 }
+    names: { en: raitha | boondi raita | pachadi, ru: раита, hi: रायता, ja: ライタ, he: ראיטה, ko: 라이타, zh: 印度酸奶酱, ar: رايتا }
   kachumber:
     course: side
     method: raw
@@ -718,7 +718,7 @@ dishes:
     main: vegetable
     defining: pakora batter 70, vegetable oil 20
     usual: vegetable 85, mint chutney 20, salt 0.8
-    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ, nl: phulauri | phulauries, he: פאקורה, ko: 파코라 }
+    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ, nl: phulauri | phulauries, he: פאקורה, ko: 파코라, ar: باكورا }
   onion bhaji:
     course: starter
     method: deep-fried
@@ -757,7 +757,7 @@ dishes:
     english: crisp shells with spiced water
     defining: semolina 28, water 110
     usual: potato 50, chickpea 22, tamarind chutney 18, mint 4, vegetable oil 9, chaat masala 2
-    names: { en: golgappa | gol gappe | puchka | fuchka, hi: पानी पूरी | गोलगप्पे | गोल गप्पा | पुचका | पानी बताशे, ko: 파니푸리, ja: パニプリ }
+    names: { en: golgappa | gol gappe | puchka | fuchka, hi: पानी पूरी | गोलगप्पे | गोल गप्पा | पुचका | पानी बताशे, ko: 파니푸리, ja: パニプリ, ar: باني بوري }
   bhel puri:
     course: snack
     english: puffed rice with chutneys
@@ -875,7 +875,7 @@ dishes:
     defining: manchurian sauce 110
     usual: cauliflower 150, wheat flour 20, cornstarch 18, vegetable oil 24
     occasional: egg
-    names: { en: manchuria, hi: मंचूरियन }
+    names: { en: manchuria, hi: मंचूरियन, ar: منشوريان }
   chilli chicken:
     course: main
     method: deep-fried
@@ -923,7 +923,7 @@ dishes:
     defining: khoa 45, sugar 38
     usual: wheat flour 10, ghee 9, water 25, cardamom 0.2
     occasional: pistachio, almond
-    names: { en: gulab jaman | langcha | pantua | kala jamun | ledikeni | kalo jam, ru: гулаб джамун, hi: गुलाब जामुन | काला जामुन, ja: グラブジャムン, he: גולאב ג'אמון, ko: 굴랍자문 }
+    names: { en: gulab jaman | langcha | pantua | kala jamun | ledikeni | kalo jam, ru: гулаб джамун, hi: गुलाब जामुन | काला जामुन, ja: グラブジャムン, he: גולאב ג'אמון, ko: 굴랍자문, ar: جلاب جامون }
   rasgulla:
     course: dessert
     method: boiled
@@ -988,13 +988,13 @@ dishes:
     english: Indian ice cream
     defining: milk 70, condensed milk 32
     usual: cream 18, pistachio 5, almond 3
-    names: { ru: кулфи, hi: कुल्फी, ja: クルフィ, ko: 쿨피 }
+    names: { ru: кулфи, hi: कुल्फी, ja: クルフィ, ko: 쿨피, ar: كولفي }
   falooda:
     course: dessert
     english: rose milk with vermicelli and ice cream
     defining: milk 180, syrup 32
     usual: wheat vermicelli 30, ice cream 55, chia seed 4, pistachio 4
-    names: { en: faluda, hi: फालूदा }
+    names: { en: faluda, hi: फालूदा, ar: فالودة }
   rabri:
     course: dessert
     english: sweet thickened milk
@@ -1181,7 +1181,7 @@ dishes:
     generic: true
     english: rich cream and nut curry
     occasional: egg
-    names: { en: mughlai | moghlai | mughlai masala | lababdar | nawabi curry | shahjahani | changezi | musallam | murgh musallam | mussallam, hi: मुगलई | लबाबदार | चंगेजी | नवाबी | शाही | मुसल्लम }
+    names: { en: mughlai | moghlai | mughlai masala | lababdar | nawabi curry | shahjahani | changezi | musallam | murgh musallam | mussallam, hi: मुगलई | लबाबदार | चंगेजी | नवाबी | शाही | मुसल्लम, ar: مغلاي }
   kashmiri curry:
     like: korma
     generic: true

@@ -5,7 +5,7 @@ dishes:
     generic: true
     usual: sponge 60, cream 35, sugar 12, fruit 25
     occasional: almond, hazelnut, chocolate, gelatin
-    names: { fr: entremets, pt: sobremesa do dia, tr: tatlısı }
+    names: { fr: entremets, pt: sobremesa do dia, tr: tatlısı, ar: حلى | حلا | تحلية }
 
   cake:
     course: dessert
@@ -14,7 +14,7 @@ dishes:
     defining: sponge 120
     usual: buttercream 50
     occasional: almond, walnut, hazelnut
-    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos | pantera rosa | gansito | pastís de, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino | torta mimosa, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo | toalha felpuda, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта | суха паста | сухи пасти | паста с крем | шоколадова паста, el: κέικ | τούρτα | κοκ | κωκ | φανουρόπιτα | παστάκια, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası | pasta, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת | קייק | טורטה | פטיפור | פטיפורים, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก | ขนมเค้ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật | bánh thuẫn, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu | lapis malang | lapis mandarin | lapis bogor, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 | 갸또 }
+    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos | pantera rosa | gansito | pastís de, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino | torta mimosa, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo | toalha felpuda, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта | суха паста | сухи пасти | паста с крем | шоколадова паста, el: κέικ | τούρτα | κοκ | κωκ | φανουρόπιτα | παστάκια, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası | pasta | malaga | budapeşte | petifür | mono pasta, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת | קייק | טורטה | פטיפור | פטיפורים, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก | ขนมเค้ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật | bánh thuẫn, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu | lapis malang | lapis mandarin | lapis bogor, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 | 갸또 }
 
   tart:
     course: dessert
@@ -32,14 +32,14 @@ dishes:
     generic: true
     defining: cookie dough 58
     occasional: chocolate chips, walnut, peanut, almond
-    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta | pastas de té | pastas caseras | pastas artesanas | pastitas | masitas | perrunillas | chips ahoy | dinosaurus, fr: biscuit | sablé | cookie | sablés, it: biscotto | zaleti | zaeti | bussolai | buranelli | baicoli | krumiri | paste di meliga | lingue di gatto | pan di stelle | esse di burano | offelle | torcetti | ciambelline, de: keks | plätzchen, pt: biscoito | bolacha | calipso | casadinho | goiabinha | casadinhos | petit four, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko | herbatniki, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר | קוקיז | קוקי, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing | kue semprit, ms: biskut | semperit | kuih semperit | kuih dahlia | biskut dahlia, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
+    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta | pastas de té | pastas caseras | pastas artesanas | pastitas | masitas | perrunillas | chips ahoy | dinosaurus, fr: biscuit | sablé | cookie | sablés, it: biscotto | zaleti | zaeti | bussolai | buranelli | baicoli | krumiri | paste di meliga | lingue di gatto | pan di stelle | esse di burano | offelle | torcetti | ciambelline, de: keks | plätzchen, pt: biscoito | bolacha | calipso | casadinho | goiabinha | casadinhos | petit four, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko | herbatniki, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد | كوكي | بسكوت | نواعم | قراقيش | منين | شابورة, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר | קוקיז | קוקי, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing | kue semprit, ms: biskut | semperit | kuih semperit | kuih dahlia | biskut dahlia, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
 
   pudding:
     course: dessert
     generic: true
     usual: milk 130, sugar 22, cream 20, egg 18, cornstarch 7
     occasional: wheat flour, gelatin
-    names: { es: pudín | budín, fr: crème dessert, it: budino, de: flammeri | flammerie | puddingcreme | sahnepudding, pt: creme doce, nl: pudding, sv: pudding, pl: budyń, cs: pudink, ru: пудинг, uk: пудинг, bg: пудинг, el: πουτίγκα, tr: puding, ar: بودينغ, he: פודינג, hi: पुडिंग, th: พุดดิ้ง, vi: bánh pudding | pudding trứng | bánh pút đinh, id: puding, ms: puding, zh: 布丁 | 布甸, ja: プディング, ko: 푸딩 }
+    names: { es: pudín | budín, fr: crème dessert, it: budino, de: flammeri | flammerie | puddingcreme | sahnepudding, pt: creme doce, nl: pudding, sv: pudding, pl: budyń, cs: pudink, ru: пудинг, uk: пудинг, bg: пудинг, el: πουτίγκα, tr: puding | spoonful, ar: بودينغ, he: פודינג, hi: पुडिंग, th: พุดดิ้ง, vi: bánh pudding | pudding trứng | bánh pút đinh, id: puding, ms: puding, zh: 布丁 | 布甸, ja: プディング, ko: 푸딩 }
 
   mousse:
     course: dessert
@@ -65,7 +65,7 @@ dishes:
     defining: doughnut dough 55
     usual: icing 14
     occasional: peanut, almond
-    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla | roscos fritos | rosco | roscos | berlinesa | berlinesas | bola de fraile, fr: donut | boule de berlin | pet de nonne | pets de nonne, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس | بمبلوني | دوناتס, he: דונאט | דונאטס | בומבולוני, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni | roti goreng, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat | ponçik, nl: berlinerbol | berliner bol }
+    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla | roscos fritos | rosco | roscos | berlinesa | berlinesas | bola de fraile, fr: donut | boule de berlin | pet de nonne | pets de nonne, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس | بمبلوني, he: דונאט | דונאטס | בומבולוני, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni | roti goreng, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat | ponçik, nl: berlinerbol | berliner bol }
 
   cheesecake:
     course: dessert
@@ -81,7 +81,7 @@ dishes:
     defining: chocolate sponge 130
     usual: ganache 58
     occasional: hazelnut, almond, walnut
-    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat | pavé au chocolat | royal au chocolat, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen | trüffeltorte | trüffelkuchen | trüffelschnitte, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα | σοκολατίνα | πάστα σοκολατίνα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크 | 갸또쇼콜라 | 가토쇼콜라, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort, uk: спартак, he: עוגת שוקולד }
+    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat | pavé au chocolat | royal au chocolat, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen | trüffeltorte | trüffelkuchen | trüffelschnitte, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα | σοκολατίνα | πάστα σοκολατίνα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크 | 갸또쇼콜라 | 가토쇼콜라, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort, uk: спартак, he: עוגת שוקולד, ar: كيكة الشوكولاتة | كيك شوكولاتة | ديسباسيتو, tr: çikolatalı pasta | çikolatalı kek }
 
   lava cake:
     course: dessert
@@ -120,14 +120,14 @@ dishes:
     generic: true
     usual: fruit 65, sugar 28, water 35
     occasional: egg white, milk
-    names: { en: italian ice | water ice | sorbetto | sorbetti, es: sorbete | nieves, it: sorbetto, pl: sorbet, ru: сорбет, uk: сорбет, bg: сорбе, el: σορμπέ, ar: سوربيه, he: סורבה, th: ซอร์เบต์ | เชอร์เบท | ซอร์เบท | ชอร์เบท, zh: 雪葩, ja: シャーベット | ソルベ, ko: 셔벗 | 소르베 | 샤베트 | 샤벳 }
+    names: { en: italian ice | water ice | sorbetto | sorbetti, es: sorbete | nieves, it: sorbetto, pl: sorbet, ru: сорбет, uk: сорбет, bg: сорбе, el: σορμπέ, ar: سوربيه, he: סורבה, th: ซอร์เบต์ | เชอร์เบท | ซอร์เบท | ชอร์เบท, zh: 雪葩, ja: シャーベット | ソルベ, ko: 셔벗 | 소르베 | 샤베트 | 샤벳, tr: sorbe }
 
   frozen yogurt:
     course: dessert
     defining: yogurt 140
     usual: sugar 26, milk 20
     occasional: almond, peanut
-    names: { en: froyo, es: yogur helado, fr: yaourt glacé, ja: フローズンヨーグルト, he: פרוזן יוגורט | יוגורט קפוא }
+    names: { en: froyo, es: yogur helado, fr: yaourt glacé, ja: フローズンヨーグルト, he: פרוזן יוגורט | יוגורט קפוא, ar: فروزن يوجرت }
 
   ice pop:
     course: dessert
@@ -158,7 +158,7 @@ dishes:
   fruit tart:
     like: tart
     defining: fruit 60
-    names: { es: tarta de frutas, fr: tarte aux fruits, it: crostata di frutta, de: obstkuchen | obsttorte, ja: フルーツタルト, nl: slof | aardbeienslof }
+    names: { es: tarta de frutas, fr: tarte aux fruits, it: crostata di frutta, de: obstkuchen | obsttorte, ja: フルーツタルト, nl: slof | aardbeienslof, tr: meyveli tart }
 
   chocolate truffles:
     course: dessert

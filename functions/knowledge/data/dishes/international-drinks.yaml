@@ -6,7 +6,7 @@ dishes:
     generic: true
     usual: fruit 170, banana 60, apple juice 110, yogurt 60, sugar 10
     occasional: milk, honey
-    names: { es: licuado, it: frullato, pt: vitamina, pl: koktajl owocowy, ru: смузи, uk: смузі, bg: смути, el: σμούθι, ar: سموذي | سموثي, he: סמודי | סמוזי | שייק פירות, hi: स्मूदी, th: สมูทตี้ | สมูตตี้ | สมูธตี้, ms: smoothie, zh: 思慕雪 | 果昔, ja: スムージー, ko: 스무디, en: nice cream }
+    names: { es: licuado, it: frullato, pt: vitamina, pl: koktajl owocowy, ru: смузи, uk: смузі, bg: смути, el: σμούθι, ar: سموذي | سموثي, he: סמודי | סמוזי | שייק פירות, hi: स्मूदी, th: สมูทตี้ | สมูตตี้ | สมูธตี้, ms: smoothie, zh: 思慕雪 | 果昔, ja: スムージー, ko: 스무디, en: nice cream, tr: smuti }
 
   green smoothie:
     course: drink
@@ -20,7 +20,7 @@ dishes:
     defining: milk 290
     usual: syrup 35, whipped cream 20, cream 85, sugar 45
     occasional: malted milk, egg yolk, soy lecithin
-    names: { en: shake | milk shake | thickshake | shakes | freakshake | coffee cabinet, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 | 딸바 | 초바, tr: milkşeyk }
+    names: { en: shake | milk shake | thickshake | shakes | freakshake | coffee cabinet, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك | شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 | 딸바 | 초바, tr: milkşeyk }
 
   protein shake:
     course: drink
@@ -33,7 +33,7 @@ dishes:
     main: milk
     defining: milk 290
     usual: espresso 45
-    names: { en: caffe latte | cafe latte | iced latte | coffee with milk | white coffee | cafe au lait | caffe misto | spanish latte | white americano | cold coffee, es: café con leche | manchado | manchada | leche manchada | barraquito | café lágrima, fr: café au lait | café crème, it: caffellatte | latte macchiato, de: milchkaffee | latte macchiato, pt: café com leite | galão | meia de leite, nl: koffie verkeerd, sv: kaffe latte, pl: kawa z mlekiem, cs: káva s mlékem, ru: латте, uk: лате, bg: лате, el: λάτε, tr: sütlü kahve, ar: لاتيه | سبانش لاتيه, he: לאטה | קפה הפוך | הפוך, hi: लाटे, th: ลาเต้, zh: 拿铁 | 欧蕾 | 啡走, ja: カフェラテ | ラテ | カフェオレ | オレ | オーレ, ko: 라떼 | 카페라떼 | 라테 | 돌체라떼 }
+    names: { en: caffe latte | cafe latte | iced latte | coffee with milk | white coffee | cafe au lait | caffe misto | spanish latte | white americano | cold coffee, es: café con leche | manchado | manchada | leche manchada | barraquito | café lágrima, fr: café au lait | café crème, it: caffellatte | latte macchiato, de: milchkaffee | latte macchiato, pt: café com leite | galão | meia de leite, nl: koffie verkeerd, sv: kaffe latte, pl: kawa z mlekiem, cs: káva s mlékem, ru: латте, uk: лате, bg: лате, el: λάτε, tr: sütlü kahve, ar: لاتيه | سبانش لاتيه | قهوة فرنسية | قهوة فرنساوي | كافيه لاتيه, he: לאטה | קפה הפוך | הפוך, hi: लाटे, th: ลาเต้, zh: 拿铁 | 欧蕾 | 啡走, ja: カフェラテ | ラテ | カフェオレ | オレ | オーレ, ko: 라떼 | 카페라떼 | 라테 | 돌체라떼 }
 
   cappuccino:
     course: drink
@@ -52,7 +52,7 @@ dishes:
     course: drink
     main: milk
     defining: espresso 40, milk 30
-    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar | piccolo coffee, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו | קורטדו, th: มัคคิอาโต้ | แมคคิอาโต้ | มัคคิเอโต้ | มาคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또 }
+    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar | piccolo coffee, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו | קורטדו, th: มัคคิอาโต้ | แมคคิอาโต้ | มัคคิเอโต้ | มาคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또, tr: makiyato }
 
   caramel macchiato:
     like: latte
@@ -64,7 +64,7 @@ dishes:
     course: drink
     defining: espresso 60
     usual: water 220
-    names: { en: long black | caffe americano, es: café americano, fr: café allongé | allongé, de: verlängerter, ru: американо | лонг блэк, uk: американо, bg: американо | дълго кафе, el: αμερικάνο, ar: أمريكانو, he: אמריקנו, hi: अमेरिकानो, th: อเมริกาโน่, zh: 美式咖啡, ja: アメリカーノ, ko: 아메리카노 | 샤케라또 | 샤케라토 | 아샷추 }
+    names: { en: long black | caffe americano, es: café americano, fr: café allongé | allongé, de: verlängerter, ru: американо | лонг блэк, uk: американо, bg: американо | дълго кафе, el: αμερικάνο, ar: أمريكانو, he: אמריקנו, hi: अमेरिकानो, th: อเมริกาโน่, zh: 美式咖啡, ja: アメリカーノ, ko: 아메리카노 | 샤케라또 | 샤케라토 | 아샷추, tr: amerikano }
 
   mocha:
     course: drink
@@ -72,7 +72,7 @@ dishes:
     defining: milk 260, espresso 45, chocolate syrup 35
     usual: whipped cream 20
     occasional: soy lecithin
-    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino | moka, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ | モカ, ko: 카페모카 | 모카 }
+    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino | moka, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ | モカ, ko: 카페모카 | 모카, tr: moka }
 
   iced coffee:
     course: drink
@@ -86,7 +86,7 @@ dishes:
     main: milk
     usual: milk 170, ice 150, coffee 60, syrup 55, whipped cream 30
     occasional: soy lecithin
-    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب | فرابوتشينو, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้ | แฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino | frapê, it: crema di caffè | crema caffè | crema al caffè, el: φραπές, uk: фрапе }
+    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب | فرابوتشينو, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้ | แฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino | frapê, it: crema di caffè | crema caffè | crema al caffè, el: φραπές, uk: фрапе, tr: frape }
 
   viennese coffee:
     course: drink
@@ -138,13 +138,13 @@ dishes:
     course: drink
     generic: true
     usual: water 310, lemon juice 40, sugar 38
-    names: { en: limeade | pink lemonade | lemon squash | sharbat | sarbath | nannari | banta, es: limonada | limonada helada, fr: limonade | citronnade | citron pressé, it: limonata, de: limonade | limo, pt: limonada, nl: limonade, sv: lemonad, pl: lemoniada, cs: limonáda, ru: лимонад, uk: лимонад, bg: лимонада | цитронада, el: λεμονάδα, tr: limonata, ar: ليموناضة, he: לימונדה, hi: लेमोनेड, zh: 柠檬水, ja: レモネード | レモンスカッシュ | スカッシュ, ko: 레모네이드 | 에이드, vi: nước chanh | đá chanh | chanh đá | chanh mật ong | chanh sả, ms: limau ais | air limau | limau suam | limau panas | limau asam boi, th: น้ำมะนาว | เลมอนเนด | น้ำผึ้งมะนาว | ฮันนี่เลมอน, id: es kuwut | es timun | es timun serut }
+    names: { en: limeade | pink lemonade | lemon squash | sharbat | sarbath | nannari | banta, es: limonada | limonada helada, fr: limonade | citronnade | citron pressé, it: limonata, de: limonade | limo, pt: limonada, nl: limonade, sv: lemonad, pl: lemoniada, cs: limonáda, ru: лимонад, uk: лимонад, bg: лимонада | цитронада, el: λεμονάδα, tr: limonata, ar: ليموناضة | ليمونادة | ليمونيد, he: לימונדה, hi: लेमोनेड, zh: 柠檬水, ja: レモネード | レモンスカッシュ | スカッシュ, ko: 레모네이드 | 에이드, vi: nước chanh | đá chanh | chanh đá | chanh mật ong | chanh sả, ms: limau ais | air limau | limau suam | limau panas | limau asam boi, th: น้ำมะนาว | เลมอนเนด | น้ำผึ้งมะนาว | ฮันนี่เลมอน, id: es kuwut | es timun | es timun serut }
 
   slush:
     course: drink
     generic: true
     usual: ice 280, syrup 80, juice 60
-    names: { en: slushie | slushy | frozen lemonade | cooler | icee | slushee | slurpee | granita drink, es: granizado | raspado, fr: granité, pt: raspadinha, cs: ledová tříšť, el: γρανίτα, zh: 冰沙 | 沙冰, ko: 슬러시, vi: chanh tuyết, th: ปั่น | น้ำปั่น | เกล็ดหิมะ | สเลอปี้, ja: フローズン, ar: سلاش, he: ברד, pl: granita, ru: слаш }
+    names: { en: slushie | slushy | frozen lemonade | cooler | icee | slushee | slurpee | granita drink, es: granizado | raspado, fr: granité, pt: raspadinha, cs: ledová tříšť, el: γρανίτα, zh: 冰沙 | 沙冰, ko: 슬러시, vi: chanh tuyết, th: ปั่น | น้ำปั่น | เกล็ดหิมะ | สเลอปี้, ja: フローズン, ar: سلاش, he: ברד, pl: granita, ru: слаш, tr: frozen }
 
   fruit punch:
     course: drink
@@ -169,7 +169,7 @@ dishes:
     course: drink
     defining: rum 50, mint 4, lime juice 25
     usual: sugar 18, sparkling water 110
-    names: { ru: мохито, uk: мохіто, bg: мохито, el: μοχίτο, ar: موهيتو, he: מוחיטו, th: โมฮิโต้, zh: 莫吉托, ja: モヒート, ko: 모히또 }
+    names: { ru: мохито, uk: мохіто, bg: мохито, el: μοχίτο, ar: موهيتو, he: מוחיטו, th: โมฮิโต้, zh: 莫吉托, ja: モヒート, ko: 모히또, tr: mohito }
 
   margarita:
     course: drink

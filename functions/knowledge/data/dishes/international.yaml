@@ -38,7 +38,7 @@ dishes:
     generic: true
     usual: beef 150, potato 100, carrot 50, onion 40, vegetable stock 150, tomato paste 12, vegetable oil 15, wheat flour 8, salt 1
     occasional: red wine, butter, worcestershire sauce, soup base
-    names: { en: ragout | fricot, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма, uk: рагу | печеня | душенина, bg: манджа | задушено месо, el: γιαχνί | στάμνας, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام, he: נזיד | תבשיל | סופריטו, hi: स्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
+    names: { en: ragout | fricot, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма, uk: рагу | печеня | душенина, bg: манджа | задушено месо, el: γιαχνί | στάμνας, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام | كباب حلة | طبيخ | تورلي | عقدة | كمونية | منزلة, he: נזיד | תבשיל | סופריטו, hi: स्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
 
   sandwich:
     course: main
@@ -46,7 +46,7 @@ dishes:
     defining: bread 100
     usual: lettuce 15, tomato 30, butter 4, mayonnaise 15, dough improver 0.5, salt 0.8
     occasional: cheese, mustard
-    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw | sanga | sambo | sarny | sarmie | doorstep | doorstop, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo | bocatín | bocatines | flautín | entrepán | entrepanes | entrepà | sanwich | sánduche | sandwiche | lonche | ave palta | ave mayo | ave pimentón | churrasco italiano | churrasco palta | lomito italiano | mechada italiana | minutejo, fr: sandwich | bokit | agoulou, it: panino | tramezzino | panuozzo | sfilatino | pane cunzato | pagnottiello | cuzzetiello | trapizzino | paninazzo | pagnottella, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango | buraco quente | podrão, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit | sandivich | sandöviç, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ | כריכון | כריכונים | סנדו | סנדוויצ'ונים, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช | แซนวิส | แซนด์วิส, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých | bánh mỳ kẹp, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
+    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw | sanga | sambo | sarny | sarmie | doorstep | doorstop, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo | bocatín | bocatines | flautín | entrepán | entrepanes | entrepà | sanwich | sánduche | sandwiche | lonche | ave palta | ave mayo | ave pimentón | churrasco italiano | churrasco palta | lomito italiano | mechada italiana | minutejo, fr: sandwich | bokit | agoulou, it: panino | tramezzino | panuozzo | sfilatino | pane cunzato | pagnottiello | cuzzetiello | trapizzino | paninazzo | pagnottella, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | natural de atum | natural de frango | buraco quente | podrão, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit | sandivich | sandöviç | sandwiç | çeyrek ekmek | tam ekmek, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة | شطائر | كسكروت | بوكاديوس, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ | כריכון | כריכונים | סנדו | סנדוויצ'ונים, hi: सैंडविच | सेंडविच | सैण्डविच, th: แซนด์วิช | แซนวิช | แซนวิส | แซนด์วิส, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých | bánh mỳ kẹp, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
 
   toasted sandwich:
     course: main
@@ -63,7 +63,7 @@ dishes:
     defining: bread 60
     usual: butter 6, tomato 20, lettuce 8
     occasional: mayonnaise, cheese
-    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita | zapatilla | tostada con | tostadas con | tostada | tostadas | tostá | tostás | llesca | llesques | tostón de pan | media de jamón | media con | entera con | media de tomate | media de aceite, fr: tartine, it: crostone, de: belegtes brot | butterbrot | bemme | knifte | maurerbrot | butterbemme, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치 | 까나페 | 카나페, pt: tiborna, he: טרטין | כריך פתוח }
+    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita | zapatilla | tostada con | tostadas con | tostada | tostadas | tostá | tostás | llesca | llesques | tostón de pan | media de jamón | media con | entera con | media de tomate | media de aceite, fr: tartine, it: crostone, de: belegtes brot | butterbrot | bemme | knifte | maurerbrot | butterbemme, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치 | 까나페 | 카나페, pt: tiborna, he: טרטין | כריך פתוח, tr: kanepe }
 
   wrap:
     course: main
@@ -71,7 +71,7 @@ dishes:
     defining: flour tortilla 95
     usual: lettuce 30, tomato 30, mayonnaise 22, salt 0.8
     occasional: cheese, yogurt
-    names: { en: roll up | pinwheel, es: wrap | enrollado | rollo, fr: wrap, it: rotolo, de: wrap, pt: wrap, nl: wrap, sv: rulle, pl: wrap | twister | qurrito, cs: wrap | twister | qurrito | kurito, ru: врап | твистер, uk: врап | твістер, bg: врап | туистър, el: αραβική πίτα, tr: wrap, ar: راب | لفة | رول | صاروخ | صاج دجاج | ساندويش صاج | لفائف | عيش سوري, he: ראפ, hi: रैप, th: แรป | แร็พ | แรพ, vi: bánh wrap, id: wrap, ms: wrap, zh: 卷饼, ja: ラップサンド, ko: 랩 }
+    names: { en: roll up | pinwheel, es: wrap | enrollado | rollo, fr: wrap, it: rotolo, de: wrap, pt: wrap, nl: wrap, sv: rulle, pl: wrap | twister | qurrito, cs: wrap | twister | qurrito | kurito, ru: врап | твистер, uk: врап | твістер, bg: врап | туистър, el: αραβική πίτα, tr: wrap, ar: راب | لفة | رول | صاروخ | صاج دجاج | ساندويش صاج | لفائف | عيش سوري | لفافة, he: ראפ, hi: रैप, th: แรป | แร็พ | แรพ, vi: bánh wrap, id: wrap, ms: wrap, zh: 卷饼, ja: ラップサンド, ko: 랩 }
 
   burger:
     course: main
@@ -82,7 +82,7 @@ dishes:
     defining: burger bun 80
     usual: ground beef 120, lettuce 15, tomato 25, onion 12, pickle 12, butter 3, mayonnaise 10, ketchup 8
     occasional: cheese, mustard
-    names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer | smash | smash burguer, fr: burger | hamburger, it: hamburger, de: burger | hamburger, pt: hambúrguer | burguer | framburguer | smash, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare | skrovmål | parisersmörgås, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر, he: המבורגר | בורגר | סמאש בורגר | סמאש, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์ | เบอเกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
+    names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer | smash | smash burguer, fr: burger | hamburger, it: hamburger, de: burger | hamburger, pt: hambúrguer | burguer | framburguer | smash, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare | skrovmål | parisersmörgås, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر | بيف برجر | سماش برجر, he: המבורגר | בורגר | סמאש בורגר | סמאש, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์ | เบอเกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
 
   pizza:
     course: main
@@ -91,7 +91,7 @@ dishes:
     defining: pizza dough 230
     usual: mozzarella 110, tomato sauce 90, olive oil 6
     occasional: parmesan
-    names: { en: pizzetta | flatbread pizza | apizza | za | thin crust | hand tossed crust | hand tossed pizza | thin crust pizza | thick crust | original crust | red pie | white pie | grandma pie | sicilian pie | bar pie | square pie | round pie, es: pizza | pizzeta | pizzetas, fr: pizza | base tomate | base sauce tomate | base crème | base crème fraîche | bases rouges | bases blanches, it: pizza | pizze | pinsa | padellino | pizza in pala | pizza alla pala | le classiche | le speciali | le bianche | le rosse | ruota di carro | cornicione ripieno | pizze classiche | pizze speciali, de: pizza | pizzen, pt: pizza | brotinho | pizza broto, nl: pizza, sv: pizza, pl: pizza | pizzerinka, cs: pizza, ru: пицца | пинца | римская пицца | пинцино | пинса | пиццетта, uk: піца | пінца | пінса, bg: пица | пинса, el: πίτσα, tr: pizza, ar: بيتزا, he: פיצה | פיצטה | פינסה | פיצוניות, hi: पिज़्ज़ा | पिज्जा | पिजा, th: พิซซ่า | พิชซ่า, vi: bánh pizza, id: piza, ms: piza, zh: 披萨 | 比萨 | 批萨 | 匹萨 | 比萨饼, ja: ピザ | ピッツァ, ko: 피자 }
+    names: { en: pizzetta | flatbread pizza | apizza | za | thin crust | hand tossed crust | hand tossed pizza | thin crust pizza | thick crust | original crust | red pie | white pie | grandma pie | sicilian pie | bar pie | square pie | round pie, es: pizza | pizzeta | pizzetas, fr: pizza | base tomate | base sauce tomate | base crème | base crème fraîche | bases rouges | bases blanches, it: pizza | pizze | pinsa | padellino | pizza in pala | pizza alla pala | le classiche | le speciali | le bianche | le rosse | ruota di carro | cornicione ripieno | pizze classiche | pizze speciali, de: pizza | pizzen, pt: pizza | brotinho | pizza broto, nl: pizza, sv: pizza, pl: pizza | pizzerinka, cs: pizza, ru: пицца | пинца | римская пицца | пинцино | пинса | пиццетта, uk: піца | пінца | пінса, bg: пица | пинса, el: πίτσα, tr: pizza, ar: بيتزا | بيتسا | بيتزات, he: פיצה | פיצטה | פינסה | פיצוניות, hi: पिज़्ज़ा | पिज्जा | पिजा, th: พิซซ่า | พิชซ่า, vi: bánh pizza, id: piza, ms: piza, zh: 披萨 | 比萨 | 批萨 | 匹萨 | 比萨饼, ja: ピザ | ピッツァ, ko: 피자 }
 
   bowl:
     course: main
@@ -143,7 +143,7 @@ dishes:
     generic: true
     defining: pancake batter 220
     usual: syrup 35, butter 10, sugar syrup 40
-    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake | flapjack stack, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen | liwanzen | dalken, pt: panqueca | panquequinha, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar | plätt, pl: racuchy | placuszki | pankejki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες | πανκέικ | πανκέικς, tr: pankek | cızlama, ar: بان كيك | بانكيك | جباب, he: פנקייק | פנקייקס, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
+    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake | flapjack stack, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen | liwanzen | dalken, pt: panqueca | panquequinha, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar | plätt, pl: racuchy | placuszki | pankejki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες | πανκέικ | πανκέικς, tr: pankek | cızlama, ar: بان كيك | بانكيك | جباب | بانكيكس, he: פנקייק | פנקייקס, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
 
   crepe:
     course: dessert
@@ -207,7 +207,7 @@ dishes:
     generic: true
     usual: ground meat 160, breadcrumbs 16, egg 15, onion 20, milk 12, vegetable oil 12, tomato sauce 70, salt 1
     occasional: parmesan, soy protein, mustard
-    names: { en: meatball | frikkadel, es: albóndigas | figatell | figatells | mandonguilles | albondigón, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne | polpeta, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle | kycklingbullar | lammbullar | älgbullar | viltbullar, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы | польпетте | польпете, uk: тефтелі | фрикадельки, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم, he: קציצות | קציצה | כדורי בשר | פולפטה | פולפטי | מיטבולס, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子 | 肉だんご, ko: 미트볼 | 완자 }
+    names: { en: meatball | frikkadel, es: albóndigas | figatell | figatells | mandonguilles | albondigón, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne | polpeta, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle | kycklingbullar | lammbullar | älgbullar | viltbullar, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы | польпетте | польпете, uk: тефтелі | фрикадельки, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم | ميت بول | ميت بولز | كويرات, he: קציצות | קציצה | כדורי בשר | פולפטה | פולפטי | מיטבולס, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子 | 肉だんご, ko: 미트볼 | 완자 }
 
   croquette:
     course: starter
@@ -239,7 +239,7 @@ dishes:
     defining: wheat flour 65
     usual: water 40, ground pork 75, cabbage 25, onion 10, vegetable oil 6, salt 1.5
     occasional: egg, soy sauce, sesame oil, shrimp, milk
-    names: { es: dumpling, it: fagottino, de: tascherl | nudeltaschen | nudeltasche, pt: dumpling, nl: deegkussentje, sv: degknyte, pl: pierożki, cs: taštičky | knedlíčky | plněné knedlíčky | čínské knedlíčky, ru: дамплинги | борак | барак, uk: дамплінги, bg: дъмплинги, el: ντάμπλινγκ, ar: دامبلينغ, he: כיסונים | קרפלך | דאמפלינג | דאמפלינגס | כופתאות | כופתה, hi: डम्पलिंग, th: ดัมปลิง, vi: bánh xếp, ja: ダンプリング, ko: 덤플링, ms: dumpling, en: dumps }
+    names: { es: dumpling, it: fagottino, de: tascherl | nudeltaschen | nudeltasche, pt: dumpling, nl: deegkussentje, sv: degknyte, pl: pierożki, cs: taštičky | knedlíčky | plněné knedlíčky | čínské knedlíčky, ru: дамплинги | борак | барак, uk: дамплінги, bg: дъмплинги, el: ντάμπλινγκ, ar: دامبلينغ, he: כיסונים | קרפלך | דאמפלינג | דאמפלינגס | כופתאות | כופתה, hi: डम्पलिंग, th: ดัมปลิง, vi: bánh xếp, ja: ダンプリング, ko: 덤플링, ms: dumpling, en: dumps, tr: çin mantısı }
 
   porridge:
     course: main
@@ -248,7 +248,7 @@ dishes:
     generic: true
     usual: oats 40, milk 150, water 70, sugar 7
     occasional: butter, almond, walnut
-    names: { en: oatmeal | steel cut oatmeal | hot cereal | gruel | oat pot | proats | baked oats | baked oatmeal, es: gachas | poleá | poleás, fr: porridge | bouillie, it: porridge, de: haferbrei | brei, pt: mingau | papa de aveia, nl: pap | havermoutpap, sv: gröt, pl: owsianka, cs: kaše, ru: каша | овсянка, uk: каша | вівсянка | тетеря, bg: каша, el: χυλός, tr: yulaf lapası, ar: عصيدة, he: דייסה, th: โจ๊กข้าวโอ๊ต, vi: cháo yến mạch, id: bubur gandum | bassang, ms: bubur oat, zh: 燕麦粥, ja: オートミール, ko: 오트밀, hi: पोरीज }
+    names: { en: oatmeal | steel cut oatmeal | hot cereal | gruel | oat pot | proats | baked oats | baked oatmeal, es: gachas | poleá | poleás, fr: porridge | bouillie, it: porridge, de: haferbrei | brei, pt: mingau | papa de aveia, nl: pap | havermoutpap, sv: gröt, pl: owsianka, cs: kaše, ru: каша | овсянка, uk: каша | вівсянка | тетеря, bg: каша, el: χυλός, tr: yulaf lapası, ar: عصيدة | عصيد, he: דייסה, th: โจ๊กข้าวโอ๊ต, vi: cháo yến mạch, id: bubur gandum | bassang, ms: bubur oat, zh: 燕麦粥, ja: オートミール, ko: 오트밀, hi: पोरीज }
 
   pasta dish:
     course: main
@@ -330,7 +330,7 @@ dishes:
     defining: egg 110
     usual: butter 7, milk 15, salt 0.4
     occasional: cream, soybean oil
-    names: { en: two scrambled | three scrambled, es: huevos revueltos | revuelto, fr: œufs brouillés | brouillade, it: uova strapazzate, de: rührei | eierspeise, pt: ovos mexidos, nl: roerei, sv: äggröra, pl: jajecznica, cs: míchaná vejce | míchaná vajíčka, ru: скрэмбл | яичница-болтунья, uk: скрембл, bg: бъркани яйца | бъркани, el: αυγά σκραμπλ | σκραμπλ, ar: بيض مخفوق | سكرامبل, he: ביצה מקושקשת | מקושקשת, th: ไข่คน | ไข่กวน, vi: trứng bác, id: telur orak-arik | orak arik | orak arik telur | telor orak arik, zh: 美式炒蛋, ja: スクランブルエッグ, ko: 스크램블에그 | 스크램블 | 에그스크램블 | 스크럼블 | 스크램블드에그 | 스크램블드 | 스크렘블에그, ms: telur hancur, tr: çırpılmış yumurta }
+    names: { en: two scrambled | three scrambled, es: huevos revueltos | revuelto, fr: œufs brouillés | brouillade, it: uova strapazzate, de: rührei | eierspeise, pt: ovos mexidos, nl: roerei, sv: äggröra, pl: jajecznica, cs: míchaná vejce | míchaná vajíčka, ru: скрэмбл | яичница-болтунья, uk: скрембл, bg: бъркани яйца | бъркани, el: αυγά σκραμπλ | σκραμπλ, ar: بيض مخفوق | سكرامبل | بيض مقلب | بيض مخبوص, he: ביצה מקושקשת | מקושקשת, th: ไข่คน | ไข่กวน, vi: trứng bác, id: telur orak-arik | orak arik | orak arik telur | telor orak arik, zh: 美式炒蛋, ja: スクランブルエッグ, ko: 스크램블에그 | 스크램블 | 에그스크램블 | 스크럼블 | 스크램블드에그 | 스크램블드 | 스크렘블에그, ms: telur hancur, tr: çırpılmış yumurta }
 
   fried egg:
     course: side
@@ -347,7 +347,7 @@ dishes:
     defining: chipped potato 185
     usual: vegetable oil 13, salt 0.2
     occasional: soybean oil
-    names: { en: fries | chips | skinny fries | shoestring fries | steak fries | crinkle cut fries | waffle fries | chunky chips | skin on fries | hand cut fries | crisscut fries | triple cooked chips | thick cut chips | fat chips | hand cut chips | natural cut fries | crinkle fries | boardwalk fries | cottage fries | frites | twice cooked chips | oven chips | lattice fries | matchstick fries | pont neuf | pont neuf potatoes, es: patatas fritas | papas fritas | papas a la francesa | patatas paja | papas hilo | papas al hilo, fr: frites | pommes frites | pommes allumettes | pommes pont-neuf | pommes paille, it: patatine fritte | patate fritte | patatine | patatosa | patate stick | chips di patate, de: pommes | pommes frites | fritten | twister | gitterkartoffeln | wellenpommes | steakhouse pommes | kartoffelstäbchen, pt: batata frita | fritas | batata smile | batata sorriso | batata palito | batata canoa | batata crinkle | batata noisette, nl: friet | patat | frietjes | frites | raspatat | oerfriet | ras patat, sv: pommes frites | pommes | pommes strips | pommes pinnes | pommes allumettes, pl: frytki, cs: hranolky | wafle fries | vlnky | dolárky | bramborové dolárky | pomm | pomfrity | spirálky | dukátky, ru: картофель фри | картошка фри | фри, uk: картопля фрі, bg: пържени картофи | пържени картофки, el: πατάτες τηγανητές, tr: patates kızartması | parmak patates | patates tava, ar: بطاطس مقلية | بطاطا مقلية | فرايز | بوم فريت | بطاطس محمرة | فرنش فرايز | بطاطس فارم, he: צ'יפס | ציפס | טוגנים | פרייז, hi: फ्रेंच फ्राइज़ | फिंगर चिप्स | फ्रेंच फ्राइज | फ्राइज़ | फ्रेंच फ्राई, th: เฟรนช์ฟรายส์ | เฟรนฟราย | มันฝรั่งทอด | เฟรนช์ฟราย | เฟรนฟรายส์ | ฟรายส์ | ฟราย | เฟรนซ์ฟราย, vi: khoai tây chiên | khoai chiên | khoai tây lắc | khoai lắc, id: kentang goreng | kentang stik, ms: kentang goreng | fries | kentang jejari, zh: 薯条 | 炸薯条 | 薯格 | 署条 | 暑条 | 粗薯 | 脆薯 | 狼牙土豆, ja: フライドポテト | ポテトフライ | フレンチフライ, ko: 감자튀김 | 프렌치프라이 | 감튀 | 회오리감자 | 양념감자 | 후렌치후라이 | 케이준감자 | 프라이즈 | 후라이즈 | 슈스트링 | 슈스트링감자 | 크링클컷 | 허리케인포테이토 | 쉑쉑감자 }
+    names: { en: fries | chips | skinny fries | shoestring fries | steak fries | crinkle cut fries | waffle fries | chunky chips | skin on fries | hand cut fries | crisscut fries | triple cooked chips | thick cut chips | fat chips | hand cut chips | natural cut fries | crinkle fries | boardwalk fries | cottage fries | frites | twice cooked chips | oven chips | lattice fries | matchstick fries | pont neuf | pont neuf potatoes, es: patatas fritas | papas fritas | papas a la francesa | patatas paja | papas hilo | papas al hilo, fr: frites | pommes frites | pommes allumettes | pommes pont-neuf | pommes paille, it: patatine fritte | patate fritte | patatine | patatosa | patate stick | chips di patate, de: pommes | pommes frites | fritten | twister | gitterkartoffeln | wellenpommes | steakhouse pommes | kartoffelstäbchen, pt: batata frita | fritas | batata smile | batata sorriso | batata palito | batata canoa | batata crinkle | batata noisette, nl: friet | patat | frietjes | frites | raspatat | oerfriet | ras patat, sv: pommes frites | pommes | pommes strips | pommes pinnes | pommes allumettes, pl: frytki, cs: hranolky | wafle fries | vlnky | dolárky | bramborové dolárky | pomm | pomfrity | spirálky | dukátky, ru: картофель фри | картошка фри | фри, uk: картопля фрі, bg: пържени картофи | пържени картофки, el: πατάτες τηγανητές, tr: patates kızartması | parmak patates | patates tava | pomfrit | anne patatesi | kaşık patates | kibrit patates | tırtıklı patates, ar: بطاطس مقلية | بطاطا مقلية | فرايز | بوم فريت | بطاطس محمرة | فرنش فرايز | بطاطس فارم | فريت | أصابع البطاطس | بطاط مقلي, he: צ'יפס | ציפס | טוגנים | פרייז, hi: फ्रेंच फ्राइज़ | फिंगर चिप्स | फ्रेंच फ्राइज | फ्राइज़ | फ्रेंच फ्राई, th: เฟรนช์ฟรายส์ | เฟรนฟราย | มันฝรั่งทอด | เฟรนช์ฟราย | เฟรนฟรายส์ | ฟรายส์ | ฟราย | เฟรนซ์ฟราย, vi: khoai tây chiên | khoai chiên | khoai tây lắc | khoai lắc, id: kentang goreng | kentang stik, ms: kentang goreng | fries | kentang jejari, zh: 薯条 | 炸薯条 | 薯格 | 署条 | 暑条 | 粗薯 | 脆薯 | 狼牙土豆, ja: フライドポテト | ポテトフライ | フレンチフライ, ko: 감자튀김 | 프렌치프라이 | 감튀 | 회오리감자 | 양념감자 | 후렌치후라이 | 케이준감자 | 프라이즈 | 후라이즈 | 슈스트링 | 슈스트링감자 | 크링클컷 | 허리케인포테이토 | 쉑쉑감자 }
 
   potato wedges:
     course: side
@@ -363,7 +363,7 @@ dishes:
     defining: potato 150
     usual: milk 28, butter 8, soybean oil 2
     occasional: cream, margarine
-    names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln | stampes | stocki, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos | potatisstomp | potatisstamp, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory | šťouchačky, ru: картофельное пюре, uk: картопляне пюре, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토 | 매쉬드포테이토 | 매쉬포테이토 | 으깬감자, hi: मैश्ड पोटैटो }
+    names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln | stampes | stocki, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos | potatisstomp | potatisstamp, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory | šťouchačky, ru: картофельное пюре, uk: картопляне пюре, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة | ماش بوتيتو | بطاطا بوريه | بطاطس بيوريه | بطاطا مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토 | 매쉬드포테이토 | 매쉬포테이토 | 으깬감자, hi: मैश्ड पोटैटो }
 
   roast potatoes:
     course: side
@@ -371,7 +371,7 @@ dishes:
     defining: potato 190
     usual: vegetable oil 15, rosemary 0.5
     occasional: butter, duck fat
-    names: { en: roasted potatoes | roasties | hasselback, es: patatas asadas | patatas panaderas | panaderas | patatas doradas | papas doradas, fr: pommes de terre rôties | pommes grenailles | pommes boulangère | pommes château | pommes cocotte, it: patate al forno | patate arrosto, de: rosmarinkartoffeln | nusskartoffeln | currykartoffeln | bäckerinkartoffeln, pt: batata assada | batatas a murro | batatas douradas | batata dourada | batatas coradas | batata corada, sv: rostad potatis | ugnspotatis, pl: ziemniaki pieczone | ziemniaki opiekane, cs: pečené brambory, bg: печени картофи, el: πατάτες φούρνου, nl: ovenaardappels | ovenaardappeltjes | gebakken aardappelen | gebakken aardappeltjes }
+    names: { en: roasted potatoes | roasties | hasselback, es: patatas asadas | patatas panaderas | panaderas | patatas doradas | papas doradas, fr: pommes de terre rôties | pommes grenailles | pommes boulangère | pommes château | pommes cocotte, it: patate al forno | patate arrosto, de: rosmarinkartoffeln | nusskartoffeln | currykartoffeln | bäckerinkartoffeln, pt: batata assada | batatas a murro | batatas douradas | batata dourada | batatas coradas | batata corada, sv: rostad potatis | ugnspotatis, pl: ziemniaki pieczone | ziemniaki opiekane, cs: pečené brambory, bg: печени картофи, el: πατάτες φούρνου, nl: ovenaardappels | ovenaardappeltjes | gebakken aardappelen | gebakken aardappeltjes, tr: fırın patates }
 
   baked potato:
     course: side
@@ -379,7 +379,7 @@ dishes:
     defining: potato 290
     usual: butter 16
     occasional: sour cream, cheddar, margarine
-    names: { en: jacket potato | jacket | jackets | baked spud | jacket spud | stuffed potato | spud, es: papa al horno, fr: pomme au four, de: ofenkartoffel | folienkartoffel, nl: gepofte aardappel, sv: bakad potatis | bakpotatis, ja: ベイクドポテト, ar: بطاطا مشوية, he: תפוח אדמה אפוי, th: มันอบ, bg: печен картоф, cs: pečená brambora | brambora v alobalu, it: patata al cartoccio | patate al cartoccio }
+    names: { en: jacket potato | jacket | jackets | baked spud | jacket spud | stuffed potato | spud, es: papa al horno, fr: pomme au four, de: ofenkartoffel | folienkartoffel, nl: gepofte aardappel, sv: bakad potatis | bakpotatis, ja: ベイクドポテト, ar: بطاطا مشوية | بيكد بوتيتو, he: תפוח אדמה אפוי, th: มันอบ, bg: печен картоф, cs: pečená brambora | brambora v alobalu, it: patata al cartoccio | patate al cartoccio }
 
   potato salad:
     course: side
@@ -394,7 +394,7 @@ dishes:
     defining: cabbage 85
     usual: mayonnaise 19, carrot 15, vinegar 4, sugar 5, salt 0.5
     occasional: buttermilk
-    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col | ensalada americana, fr: salade de chou, nl: koolsla | koolsalade, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو, he: קולסלו | קולסלאו | קולסלואו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉 | 卷心菜色拉, ms: coselaw | koleslo | colslaw | coleslow }
+    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col | ensalada americana, fr: salade de chou, nl: koolsla | koolsalade, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو | سلطة ملفوف, he: קולסלו | קולסלאו | קולסלואו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉 | 卷心菜色拉, ms: coselaw | koleslo | colslaw | coleslow, tr: koleslov }
 
   side salad:
     course: side
@@ -424,7 +424,7 @@ dishes:
     defining: chicken 290
     usual: vegetable oil 10, garlic 3, paprika 1, salt 2
     occasional: butter
-    names: { en: rotisserie chicken | half chicken | roasted chicken | al faham | alfahm, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto | pollo alla diavola | galletto alla diavola, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 | 전기구이 | 전기구이통닭 | 장작구이통닭 | 누룽지통닭, el: κοτόπουλο σούβλας, tr: piliç çevirme, uk: курка гриль, he: עוף בגריל | רוטיסרי }
+    names: { en: rotisserie chicken | half chicken | roasted chicken | al faham | alfahm, es: pollo asado | pollo rostizado, fr: poulet rôti, it: pollo arrosto | pollo alla diavola | galletto alla diavola, de: brathähnchen | grillhähnchen | halbes hähnchen, pt: frango assado, nl: kip aan het spit, pl: kurczak z rożna, cs: pečené kuře, ru: курица гриль, bg: печено пиле, ja: ローストチキン, vi: gà quay | gà roti, ko: 그릴드치킨 | 구운치킨 | 오븐치킨 | 로스트치킨 | 그릴치킨 | 훈제치킨 | 전기구이 | 전기구이통닭 | 장작구이통닭 | 누룽지통닭, el: κοτόπουλο σούβλας, tr: piliç çevirme, uk: курка гриль, he: עוף בגריל | רוטיסרי, ar: فروج مشوي | دجاج شواية }
 
   grilled fish:
     course: main
@@ -446,14 +446,14 @@ dishes:
     course: starter
     usual: prosciutto 60, salami 65, coppa 40, bread 80, pickle 27, olive 27
     occasional: cheese, mortadella, mustard, walnut
-    names: { en: charcuterie plate | meat board | butcher's board | grazing board | grazing platter | salumi board, es: tabla de embutidos | tabla de ibéricos | picada | entremeses, fr: planche de charcuterie | assiette de charcuterie | planche, it: tagliere di salumi | tagliere | affettati misti, de: wurstplatte | aufschnittplatte, pt: tábua de enchidos, sv: charkbricka, pl: deska wędlin, ru: мясная тарелка | мясная нарезка, bg: плато колбаси | сухи мезета, ja: シャルキュトリー, cs: uzeninové prkénko | řeznické prkénko, he: פלטת נקניקים }
+    names: { en: charcuterie plate | meat board | butcher's board | grazing board | grazing platter | salumi board, es: tabla de embutidos | tabla de ibéricos | picada | entremeses, fr: planche de charcuterie | assiette de charcuterie | planche, it: tagliere di salumi | tagliere | affettati misti, de: wurstplatte | aufschnittplatte, pt: tábua de enchidos, sv: charkbricka, pl: deska wędlin, ru: мясная тарелка | мясная нарезка, bg: плато колбаси | сухи мезета, ja: シャルキュトリー, cs: uzeninové prkénko | řeznické prkénko, he: פלטת נקניקים, tr: şarküteri tabağı }
 
   seafood platter:
     course: main
     defining: shrimp 100
     usual: mussel 70, squid 70, white fish 90, oyster 40, butter 15, lemon 25
     occasional: lobster, crab, mayonnaise, wheat flour
-    names: { en: seafood tower | plateau | grand plateau | shellfish tower | shellfish platter, es: mariscada | parrillada de marisco, fr: plateau de fruits de mer | plateau de l'écailler | assiette de l'écailler | plateau du mareyeur, it: crudo di mare | gran crudo | plateau di crudi | crudité di mare, de: meeresfrüchteplatte | fischplatte, pt: mariscada | sinfonia marítima | sinfonia do mar, sv: skaldjursplatå, el: ποικιλία θαλασσινών, zh: 海鲜拼盘, he: פלטת פירות ים }
+    names: { en: seafood tower | plateau | grand plateau | shellfish tower | shellfish platter, es: mariscada | parrillada de marisco, fr: plateau de fruits de mer | plateau de l'écailler | assiette de l'écailler | plateau du mareyeur, it: crudo di mare | gran crudo | plateau di crudi | crudité di mare, de: meeresfrüchteplatte | fischplatte, pt: mariscada | sinfonia marítima | sinfonia do mar, sv: skaldjursplatå, el: ποικιλία θαλασσινών, zh: 海鲜拼盘, he: פלטת פירות ים, ar: طبق بحريات }
 
   stuffed peppers:
     course: main
@@ -462,7 +462,7 @@ dishes:
     defining: bell pepper 200
     usual: ground meat 110, rice 90, tomato sauce 100, onion 25, vegetable oil 12, salt 2.5
     occasional: egg, cheese, wheat flour, sour cream
-    names: { en: töltött paprika | punjene paprike | ardei umpluți, es: pimientos rellenos, fr: poivrons farcis, it: peperoni ripieni | peperoni imbottiti | peperoni mbuttunati, de: gefüllte paprika, pl: papryka faszerowana, cs: plněná paprika, ru: фаршированный перец, uk: фарширований перець, bg: пълнена чушка, sv: fylld paprika, pt: pimentão recheado, nl: gevulde paprika, he: פלפל ממולא | פלפלים ממולאים }
+    names: { en: töltött paprika | punjene paprike | ardei umpluți, es: pimientos rellenos, fr: poivrons farcis, it: peperoni ripieni | peperoni imbottiti | peperoni mbuttunati, de: gefüllte paprika, pl: papryka faszerowana, cs: plněná paprika, ru: фаршированный перец, uk: фарширований перець, bg: пълнена чушка, sv: fylld paprika, pt: pimentão recheado, nl: gevulde paprika, he: פלפל ממולא | פלפלים ממולאים, ar: فلفل محشي | محشي فلفل }
 
   tomato soup:
     course: soup
@@ -484,7 +484,7 @@ dishes:
     defining: pumpkin 170
     usual: vegetable stock 130, cream 35, onion 20, butter 8, pumpkin seed 5, salt 2
     occasional: wheat flour, soup base
-    names: { en: butternut squash soup | squash soup | squash bisque | butternut squash bisque | pumpkin bisque, es: crema de calabaza, fr: velouté de potiron, it: vellutata di zucca, de: kürbissuppe | kürbiscremesuppe, pt: creme de abóbora, nl: pompoensoep, pl: krem z dyni, cs: dýňová polévka | dýňový krém, ru: тыквенный суп, zh: 南瓜汤, ja: かぼちゃスープ | かぼちゃの冷製スープ | かぼちゃのスープ, ko: 단호박스프 | 단호박수프, he: מרק כתום | מרק כתומים, sv: pumpasoppa, th: ซุปฟักทอง, vi: súp bí đỏ | súp bí ngô }
+    names: { en: butternut squash soup | squash soup | squash bisque | butternut squash bisque | pumpkin bisque, es: crema de calabaza, fr: velouté de potiron, it: vellutata di zucca, de: kürbissuppe | kürbiscremesuppe, pt: creme de abóbora, nl: pompoensoep, pl: krem z dyni, cs: dýňová polévka | dýňový krém, ru: тыквенный суп, zh: 南瓜汤, ja: かぼちゃスープ | かぼちゃの冷製スープ | かぼちゃのスープ, ko: 단호박스프 | 단호박수프, he: מרק כתום | מרק כתומים, sv: pumpasoppa, th: ซุปฟักทอง, vi: súp bí đỏ | súp bí ngô, ar: شوربة يقطين | شوربة قرع, tr: balkabağı çorbası }
 
   chicken soup:
     course: soup
@@ -499,7 +499,7 @@ dishes:
     defining: vegetable 110
     usual: vegetable stock 220, potato 35, tomato 30, olive oil 6, salt 1.5
     occasional: pasta, barley, soup base, butter
-    names: { es: sopa de verduras, fr: soupe de légumes, it: zuppa di verdure | passato di verdure | passato di verdura, de: gemüsesuppe | gemüseeintopf, pt: sopa de legumes, nl: groentesoep, pl: zupa jarzynowa, cs: zeleninová polévka, ru: овощной суп, bg: зеленчукова супа | градинарска супа | градинарска чорба, el: χορτόσουπα, sv: grönsakssoppa, hi: वेज सूप }
+    names: { es: sopa de verduras, fr: soupe de légumes, it: zuppa di verdure | passato di verdure | passato di verdura, de: gemüsesuppe | gemüseeintopf, pt: sopa de legumes, nl: groentesoep, pl: zupa jarzynowa, cs: zeleninová polévka, ru: овощной суп, bg: зеленчукова супа | градинарска супа | градинарска чорба, el: χορτόσουπα, sv: grönsakssoppa, hi: वेज सूप, ar: شوربة خضار, tr: sebze çorbası }
 
   garlic bread:
     course: side
@@ -508,14 +508,14 @@ dishes:
     defining: baguette 90, garlic 4
     usual: butter 22, soybean oil 2
     occasional: parmesan, mozzarella
-    names: { en: garlic toast | garlic baguette, es: pan de ajo, fr: pain à l'ail | préfou, de: knoblauchbrot | pizzabrot | kräuterbaguette, pt: pão de alho, nl: knoflookbrood | lookbrood, sv: vitlöksbröd, pl: pieczywo czosnkowe, cs: česneková bageta, ru: чесночный хлеб, bg: чеснов хляб, el: σκορδόψωμο, ar: خبز بالثوم, he: לחם שום, hi: गार्लिक ब्रेड, th: ขนมปังกระเทียม, vi: bánh mì bơ tỏi | bánh mỳ bơ tỏi | bánh mì nướng bơ tỏi, zh: 蒜香面包 | 蒜蓉包, ja: ガーリックトースト, ko: 마늘빵 | 마늘바게트 | 갈릭브레드 | 갈릭바게트 | 마늘토스트, uk: часниковий хліб, tr: sarımsaklı ekmek }
+    names: { en: garlic toast | garlic baguette, es: pan de ajo, fr: pain à l'ail | préfou, de: knoblauchbrot | pizzabrot | kräuterbaguette, pt: pão de alho, nl: knoflookbrood | lookbrood, sv: vitlöksbröd, pl: pieczywo czosnkowe, cs: česneková bageta, ru: чесночный хлеб, bg: чеснов хляб, el: σκορδόψωμο, ar: خبز بالثوم | جارليك بريد | خبز الثوم, he: לחם שום, hi: गार्लिक ब्रेड, th: ขนมปังกระเทียม, vi: bánh mì bơ tỏi | bánh mỳ bơ tỏi | bánh mì nướng bơ tỏi, zh: 蒜香面包 | 蒜蓉包, ja: ガーリックトースト, ko: 마늘빵 | 마늘바게트 | 갈릭브레드 | 갈릭바게트 | 마늘토스트, uk: часниковий хліб, tr: sarımsaklı ekmek }
 
   bread basket:
     course: side
     defining: bread 90
     usual: butter 15
     occasional: rye bread, walnut
-    names: { en: bread and butter | bread service | roll and butter | rolls and butter | bread board | bread and oil | breads and spreads, es: cesta de pan, fr: corbeille de pain, de: brotkorb, pt: couvert, nl: broodplankje | broodmandje, ru: хлебная корзина, cs: košík pečiva | ošatka pečiva, it: cestino di pane | pane e coperto, he: סלסלת לחמים | סלסלת לחם }
+    names: { en: bread and butter | bread service | roll and butter | rolls and butter | bread board | bread and oil | breads and spreads, es: cesta de pan, fr: corbeille de pain, de: brotkorb, pt: couvert, nl: broodplankje | broodmandje, ru: хлебная корзина, cs: košík pečiva | ošatka pečiva, it: cestino di pane | pane e coperto, he: סלסלת לחמים | סלסלת לחם, tr: ekmek sepeti }
 
   crudités:
     course: starter

@@ -58,7 +58,7 @@ dishes:
     like: chowder
     defining: white fish 50
     usual: salmon 35, mussel 22, shrimp 22, fish stock 60, vegetable stock 0
-    names: { en: fish chowder }
+    names: { en: fish chowder, ar: شوربة سي فود | شوربة بحريات | شوربة ثمار البحر }
 
   spice bag:
     course: main

@@ -78,7 +78,7 @@ dishes:
     defining: semolina 65, ground beef 65
     usual: beet 70, chicken stock 300, onion 25, celery 14, lemon juice 10, vegetable oil 8
     main: ground beef
-    names: { he: מרק קובה | קובה סלק | קובה חמוסטה | חמוסטה | קובה דלעת | קובה במיה | קובה שוונדר }
+    names: { he: מרק קובה | קובה סלק | קובה חמוסטה | חמוסטה | קובה דלעת | קובה במיה | קובה שוונדר, ar: كبة حامض }
   cholent:
     course: main
     method: stewed

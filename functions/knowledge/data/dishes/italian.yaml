@@ -10,7 +10,7 @@ dishes:
     defining: bread 80
     usual: tomato 100, olive oil 15, garlic 3, basil 2, salt 0.5
     occasional: parmesan, mozzarella
-    names: { it: bruschette | fettunta | bruschettone, pt: brusqueta, ru: брускетта, uk: брускета, bg: брускета, el: μπρουσκέτα, ar: بروشيتا, he: ברוסקטה, ja: ブルスケッタ, ko: 브루스케타, hi: ब्रुशेटा, th: บรูสเก็ตต้า | บรูเกตต้า, en: fettunta, zh: 普切塔 | 布切塔 }
+    names: { it: bruschette | fettunta | bruschettone, pt: brusqueta, ru: брускетта, uk: брускета, bg: брускета, el: μπρουσκέτα, ar: بروشيتا, he: ברוסקטה, ja: ブルスケッタ, ko: 브루스케타, hi: ब्रुशेटा, th: บรูสเก็ตต้า | บรูเกตต้า, en: fettunta, zh: 普切塔 | 布切塔, tr: brusketta }
 
   crostini:
     course: starter
@@ -35,7 +35,7 @@ dishes:
     defining: mozzarella 125, tomato 160
     usual: basil 4, olive oil 16
     occasional: pesto, balsamic vinegar
-    names: { en: caprese | tricolore salad, it: caprese | insalata caprese, de: tomate mozzarella, ru: капрезе, uk: капрезе, bg: капрезе, el: καπρέζε, he: קפרזה, zh: 卡普里沙拉, ja: カプレーゼ, ko: 카프레제, fr: caprese }
+    names: { en: caprese | tricolore salad, it: caprese | insalata caprese, de: tomate mozzarella, ru: капрезе, uk: капрезе, bg: капрезе, el: καπρέζε, he: קפרזה, zh: 卡普里沙拉, ja: カプレーゼ, ko: 카프레제, fr: caprese, ar: كابريزي, tr: kapreze }
 
   antipasto misto:
     course: starter
@@ -109,7 +109,7 @@ dishes:
     defining: squid 60, shrimp 55, octopus 55
     usual: mussel 30, celery 18, olive oil 18, lemon juice 12
     occasional: surimi
-    names: { en: seafood salad, de: meeresfrüchtesalat, it: antipasto di mare, pt: salada do mar, ru: салат морской | морской салат }
+    names: { en: seafood salad, de: meeresfrüchtesalat, it: antipasto di mare, pt: salada do mar, ru: салат морской | морской салат, tr: deniz ürünleri salatası }
 
   polpo e patate:
     course: starter
@@ -242,7 +242,7 @@ dishes:
     defining: vegetable 80
     usual: vegetable stock 125, borlotti bean 33, tomato 36, ditalini 25, celery 10, olive oil 7, parmesan 4, salt 1.1
     occasional: pesto
-    names: { en: minestrone soup, ru: минестроне, he: מינסטרונה, zh: 意式蔬菜汤, ja: ミネストローネ, ko: 미네스트로네, es: menestrón }
+    names: { en: minestrone soup, ru: минестроне, he: מינסטרונה, zh: 意式蔬菜汤, ja: ミネストローネ, ko: 미네스트로네, es: menestrón, ar: مينستروني }
 
   pasta e fagioli:
     course: soup
@@ -316,7 +316,7 @@ dishes:
     defining: spaghetti 240, egg 55, guanciale 48
     usual: pecorino 28, black pepper 1, salt 1
     occasional: cream, parmesan
-    names: { en: carbonara, es: carbonara, it: carbonara | spaghetti alla carbonara, ru: карбонара, uk: карбонара, bg: карбонара, el: καρμπονάρα, ar: كاربونارا, he: קרבונרה, th: คาโบนาร่า | คาร์โบนาร่า | คาโบ, zh: 卡邦尼 | 培根蛋面, ja: カルボナーラ, ko: 까르보나라 | 카르보나라 | 까르보 | 카르보, hi: कार्बोनारा }
+    names: { en: carbonara, es: carbonara, it: carbonara | spaghetti alla carbonara, ru: карбонара, uk: карбонара, bg: карбонара, el: καρμπονάρα, ar: كاربونارا, he: קרבונרה, th: คาโบนาร่า | คาร์โบนาร่า | คาโบ, zh: 卡邦尼 | 培根蛋面, ja: カルボナーラ, ko: 까르보나라 | 카르보나라 | 까르보 | 카르보, hi: कार्बोनारा, tr: karbonara }
 
   spaghetti bolognese:
     course: main
@@ -379,7 +379,7 @@ dishes:
     defining: spaghetti 250, garlic 10, olive oil 34
     usual: chili flakes 1, parsley 3, salt 1.5
     occasional: parmesan, anchovy
-    names: { it: aglio olio e peperoncino | aglio olio, pt: alho e óleo, ru: алио олио, zh: 蒜香意面, ja: ペペロンチーノ, ko: 알리오올리오 | 알리오, he: אליו אוליו | אליו אה אוליו | אליו אוליו פפרונצ'ינו }
+    names: { it: aglio olio e peperoncino | aglio olio, pt: alho e óleo, ru: алио олио, zh: 蒜香意面, ja: ペペロンチーノ, ko: 알리오올리오 | 알리오, he: אליו אוליו | אליו אה אוליו | אליו אוליו פפרונצ'ינו, ar: أليو أوليو }
 
   puttanesca:
     course: main
@@ -597,7 +597,7 @@ dishes:
     defining: egg pasta dough 120
     usual: ricotta 105, spinach 65, bechamel 90, tomato sauce 90, parmesan 18, salt 1
     occasional: ground beef
-    names: { es: canelones, pt: canelone | rondelli | rondele | sofioli | conchiglione | rondeli | caneloni, ru: каннеллони, el: κανελόνια, bg: канелони, ar: كانيلوني, he: קנלוני, th: คาเนลโลนี, ko: 카넬로니, ja: カネロニ, zh: 意式面卷 }
+    names: { es: canelones, pt: canelone | rondelli | rondele | sofioli | conchiglione | rondeli | caneloni, ru: каннеллони, el: κανελόνια, bg: канелони, ar: كانيلوني, he: קנלוני, th: คาเนลโลนี, ko: 카넬로니, ja: カネロニ, zh: 意式面卷, tr: kanelloni }
 
   ravioli:
     course: main
@@ -606,7 +606,7 @@ dishes:
     defining: egg pasta dough 170
     usual: ricotta 80, parmesan 20, egg 10, butter 18, tomato sauce 60, salt 0.7
     occasional: breadcrumbs, walnut, ground meat
-    names: { es: ravioles | raviolis | raviolón | raviolones, it: raviolo | tortelli | tortelloni | mezzelune | cappellacci | girasoli | fagottini | ravioloni | caramelle di | caramelle ripiene | cjarsons | casunziei | bauletti | cappellotti | triangoli ripieni | raviolone | raviolacci | panciotti | bottoni | bottoncini | lunette | marubini | agnolini | scarpinocc, ru: равиоли, uk: равіолі, bg: равиоли, el: ραβιόλι, ar: رافيولي, he: רביולי | רביולו | רביולוני | מצלונה | קפלצ'י | פגוטיני | קרמלה, zh: 意式饺子, ja: ラビオリ, ko: 라비올리, hi: रैवियोली, th: ราวิโอลี, en: raviolo | raviolini | caramelle | scarpinocc | casoncelli | casunziei | francobolli | doppio ravioli | girasoli | triangoli | fagottini | sacchetti | sacchettini | cappellacci | anolini | balanzoni | mezzaluna | mezzelune | rotolo | plin | fiocchi | occhi | tortelli | kreplach, de: teigtaschen | teigtasche | mezzalune | panzerotti, fr: barbajuan | barbajuans }
+    names: { es: ravioles | raviolis | raviolón | raviolones, it: raviolo | tortelli | tortelloni | mezzelune | cappellacci | girasoli | fagottini | ravioloni | caramelle di | caramelle ripiene | cjarsons | casunziei | bauletti | cappellotti | triangoli ripieni | raviolone | raviolacci | panciotti | bottoni | bottoncini | lunette | marubini | agnolini | scarpinocc, ru: равиоли, uk: равіолі, bg: равиоли, el: ραβιόλι, ar: رافيولي, he: רביולי | רביולו | רביולוני | מצלונה | קפלצ'י | פגוטיני | קרמלה, zh: 意式饺子, ja: ラビオリ, ko: 라비올리, hi: रैवियोली, th: ราวิโอลี, en: raviolo | raviolini | caramelle | scarpinocc | casoncelli | casunziei | francobolli | doppio ravioli | girasoli | triangoli | fagottini | sacchetti | sacchettini | cappellacci | anolini | balanzoni | mezzaluna | mezzelune | rotolo | plin | fiocchi | occhi | tortelli | kreplach, de: teigtaschen | teigtasche | mezzalune | panzerotti, fr: barbajuan | barbajuans, tr: ravyoli }
 
   tortellini:
     course: main
@@ -657,7 +657,7 @@ dishes:
     generic: true
     defining: potato 185
     usual: wheat flour 58, egg 16, butter 14, parmesan 12
-    names: { es: ñoquis, it: gnocchi di patate | gnocchetti | chicche | chicche di patate | gnocco, pt: nhoque, cs: noky, ru: ньокки, uk: ньокі, bg: ньоки, el: νιόκι, ar: نيوكي, he: ניוקי, zh: 意式土豆团子, ja: ニョッキ, ko: 뇨끼, th: ญ็อกกี, de: gnocchipfanne | gnocci }
+    names: { es: ñoquis, it: gnocchi di patate | gnocchetti | chicche | chicche di patate | gnocco, pt: nhoque, cs: noky, ru: ньокки, uk: ньокі, bg: ньоки, el: νιόκι, ar: نيوكي, he: ניוקי, zh: 意式土豆团子, ja: ニョッキ, ko: 뇨끼, th: ญ็อกกี, de: gnocchipfanne | gnocci, tr: niyokki }
 
   gnocchi alla sorrentina:
     like: gnocchi
@@ -832,7 +832,7 @@ dishes:
     defining: pizza dough 230
     usual: mozzarella 90, ham 50, tomato sauce 70, ricotta 40, mushroom 28, olive oil 7
     occasional: egg
-    names: { it: calzoni | cartocciata | pidone | pitone messinese, ru: кальцоне, bg: калцоне, el: καλτσόνε, ja: カルツォーネ, ko: 깔조네, uk: кальцоне, ar: كالزوني, he: קלצונה, th: คาลโซเน่, zh: 披萨饺 }
+    names: { it: calzoni | cartocciata | pidone | pitone messinese, ru: кальцоне, bg: калцоне, el: καλτσόνε, ja: カルツォーネ, ko: 깔조네, uk: кальцоне, ar: كالزوني, he: קלצונה, th: คาลโซเน่, zh: 披萨饺, tr: kalzone }
 
   ossobuco:
     course: main
@@ -1027,7 +1027,7 @@ dishes:
     course: dessert
     defining: cream 105
     usual: milk 25, sugar 18, gelatin 2, berry sauce 28
-    names: { es: panacota, it: pannacotta, ru: панна-котта | панакота, uk: панакота, bg: панакота, el: πανακότα, ar: بانا كوتا, he: פנקוטה | פנה קוטה, th: พานาคอตต้า | พันนาคอตตา | พานาคอตตา, zh: 意式奶冻, ja: パンナコッタ, ko: 판나코타 }
+    names: { es: panacota, it: pannacotta, ru: панна-котта | панакота, uk: панакота, bg: панакота, el: πανακότα, ar: بانا كوتا, he: פנקוטה | פנה קוטה, th: พานาคอตต้า | พันนาคอตตา | พานาคอตตา, zh: 意式奶冻, ja: パンナコッタ, ko: 판나코타, tr: panakota }
 
   cannoli:
     course: dessert
@@ -1035,13 +1035,13 @@ dishes:
     defining: ricotta 70, wheat flour 26
     usual: sugar 24, lard 10, chocolate chips 8, pistachio 5, marsala 4, egg 4
     occasional: candied fruit
-    names: { it: cannolo | cannolo siciliano, ru: канноли, ja: カンノーリ, en: canolli | canoli, he: קנולי, ko: 카놀리, zh: 卡诺里 }
+    names: { it: cannolo | cannolo siciliano, ru: канноли, ja: カンノーリ, en: canolli | canoli, he: קנולי, ko: 카놀리, zh: 卡诺里, ar: كانولي }
 
   affogato:
     course: dessert
     defining: ice cream 95, espresso 35
     occasional: amaretto, amaretti
-    names: { it: affogato al caffè, ru: аффогато | гляссе | глясе, zh: 阿芙佳朵, ja: アフォガート, ko: 아포가토, th: อัฟโฟกาโต้, tr: affagato, he: אפוגטו }
+    names: { it: affogato al caffè, ru: аффогато | гляссе | глясе, zh: 阿芙佳朵, ja: アフォガート, ko: 아포가토, th: อัฟโฟกาโต้, tr: affagato, he: אפוגטו, ar: أفوجاتو }
 
   semifreddo:
     course: dessert
@@ -1076,7 +1076,7 @@ dishes:
     course: dessert
     usual: ice 140, sugar 34, lemon juice 35
     occasional: almond, whipped cream
-    names: { it: granita siciliana, he: גרניטה, ko: 그라니타, ja: グラニータ | グラニテ }
+    names: { it: granita siciliana, he: גרניטה, ko: 그라니타, ja: グラニータ | グラニテ, tr: karsambaç | karlama }
 
   cassata:
     course: dessert
@@ -1142,7 +1142,7 @@ dishes:
     defining: wheat flour 26, almond 16
     usual: sugar 18, egg 11
     occasional: butter, dessert wine, hazelnut, pistachio
-    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli, ja: ビスコッティ, es: carquiñoles, he: קנטוצ'יני, ko: 비스코티 }
+    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli, ja: ビスコッティ, es: carquiñoles, he: קנטוצ'יני, ko: 비스코티, tr: selanik gevreği }
 
   panettone:
     course: dessert
@@ -1179,7 +1179,7 @@ dishes:
     defining: dark chocolate 24, cookie dough 26
     usual: butter 16, sugar 9, egg 7
     occasional: hazelnut, walnut, rum
-    names: { it: salame di cioccolato | salame dolce | salame del papa, pt: salame de chocolate, ru: шоколадная колбаса | колбаска шоколадная | шоколадная колбаска, bg: сладък салам, el: μωσαϊκό | κορμός, tr: mozaik pasta, he: כדורי שוקולד | כדור שוקולד | נקניק שוקולד, pl: blok czekoladowy | bajaderka, uk: шоколадна ковбаска }
+    names: { it: salame di cioccolato | salame dolce | salame del papa, pt: salame de chocolate, ru: шоколадная колбаса | колбаска шоколадная | шоколадная колбаска, bg: сладък салам, el: μωσαϊκό | κορμός, tr: mozaik pasta, he: כדורי שוקולד | כדור שוקולד | נקניק שוקולד, pl: blok czekoladowy | bajaderka, uk: шоколадна ковбаска, ar: ليزي كيك | سكسيه }
 
   sbrisolona:
     course: dessert

@@ -7,7 +7,7 @@ dishes:
     main: salmon
     defining: sushi rice 40
     usual: salmon 26, wasabi 0.5, soy sauce 3
-    names: { en: nigiri sushi | nigirizushi, pt: niguiri, ru: нигири, uk: нігірі, he: ניגירי, zh: 握寿司, ja: 握り | にぎり | 握り寿司 | にぎり寿司, ko: 니기리, th: นิกิริ }
+    names: { en: nigiri sushi | nigirizushi, pt: niguiri, ru: нигири, uk: нігірі, he: ניגירי, zh: 握寿司, ja: 握り | にぎり | 握り寿司 | にぎり寿司, ko: 니기리, th: นิกิริ, ar: نيجيري }
   sashimi:
     course: starter
     method: raw
@@ -48,7 +48,7 @@ dishes:
     defining: sushi rice 140, nori 2
     usual: salmon 45, avocado 25, cucumber 18, sesame 2, soy sauce 8
     occasional: mayonnaise, tobiko, surimi, cream cheese, tenkasu
-    names: { en: uramaki | inside out roll | inside-out | special roll, ru: ролл | роллы, uk: рол | роли, zh: 寿司卷, ja: ロール寿司 | 裏巻き, ko: 스시롤, vi: sushi cuộn | cuộn sushi | insideout | inside out, es: uramaqui, nl: urumaki | ura maki, he: רול | אינסייד אאוט | אורמאקי | איי או | ספיישל רול, th: โรล }
+    names: { en: uramaki | inside out roll | inside-out | special roll, ru: ролл | роллы, uk: рол | роли, zh: 寿司卷, ja: ロール寿司 | 裏巻き, ko: 스시롤, vi: sushi cuộn | cuộn sushi | insideout | inside out, es: uramaqui, nl: urumaki | ura maki, he: רול | אינסייד אאוט | אורמאקי | איי או | ספיישל רול, th: โรล, ar: أوراماكي | سوشي رول }
   futomaki:
     course: main
     pieces: 8
@@ -57,7 +57,7 @@ dishes:
     defining: sushi rice 190, nori 3
     usual: tamagoyaki 35, cucumber 22, shiitake 15, surimi 22, soy sauce 8
     occasional: eel, shrimp, sesame
-    names: { en: futo maki, ru: футомаки, ja: 太巻き | 太巻 | 恵方巻, nl: futo | futo maki, he: פוטומאקי, ko: 후토마끼 | 후토마키, zh: 太卷 }
+    names: { en: futo maki, ru: футомаки, ja: 太巻き | 太巻 | 恵方巻, nl: futo | futo maki, he: פוטומאקי, ko: 후토마끼 | 후토마키, zh: 太卷, ar: فوتوماكي }
   temaki:
     course: starter
     generic: true
@@ -66,7 +66,7 @@ dishes:
     defining: sushi rice 55, nori 1.5
     usual: salmon 32, cucumber 12, soy sauce 4
     occasional: mayonnaise, sesame, cream cheese
-    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ, he: טמאקי | קונוס, ko: 테마끼 | 데마끼 | 마끼 }
+    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ, he: טמאקי | קונוס, ko: 테마끼 | 데마끼 | 마끼, ar: تيماكي }
   gunkan:
     course: starter
     generic: true

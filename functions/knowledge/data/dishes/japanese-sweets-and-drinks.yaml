@@ -6,7 +6,7 @@ dishes:
     defining: glutinous rice flour 24
     usual: red bean paste 38, sugar 9, water 22
     occasional: kinako, sesame, peanut, cream
-    names: { en: mochi, ru: моти, th: โมจิ | ไดฟูกุ | ไดฟุกุ, zh: 麻薯 | 大福, ja: 大福 | だいふく | 草餅 | 桜餅 | 柏餅, ko: 모찌 | 찹쌀떡 | 찰떡, vi: bánh mochi, fr: perles de coco | perle de coco, he: מוצ'י }
+    names: { en: mochi, ru: моти, th: โมจิ | ไดฟูกุ | ไดฟุกุ, zh: 麻薯 | 大福, ja: 大福 | だいふく | 草餅 | 桜餅 | 柏餅, ko: 모찌 | 찹쌀떡 | 찰떡, vi: bánh mochi, fr: perles de coco | perle de coco, he: מוצ'י, ar: موتشي }
   mochi ice cream:
     course: dessert
     pieces: 2

@@ -90,7 +90,7 @@ dishes:
     main: beef
     usual: beef 170, zucchini 55, onion 45, bean sprouts 55, soy sauce 16, vegetable oil 12, butter 10
     occasional: sesame, yum yum sauce, shrimp
-    names: { en: hibachi | teppan, ru: тепаньяки, zh: 铁板烧, ja: 鉄板焼き | 鉄板焼, ko: 철판구이, th: เทปันยากิ | เทปัน, nl: tippan | tipan | ti pan | tie pan, he: טפניאקי }
+    names: { en: hibachi | teppan, ru: тепаньяки, zh: 铁板烧, ja: 鉄板焼き | 鉄板焼, ko: 철판구이, th: เทปันยากิ | เทปัน, nl: tippan | tipan | ti pan | tie pan, he: טפניאקי, ar: تيبانياكي }
   teriyaki:
     course: main
     method: grilled
@@ -157,7 +157,7 @@ dishes:
     defining: panko coating 50, vegetable oil 24
     usual: chicken 150, cabbage 50, tonkatsu sauce 25
     occasional: mayonnaise, sesame
-    names: { ja: カツ | かつ | ビフカツ, ko: 까스 | 카츠 | 규카츠 | 규가츠 | 모듬카츠, id: katsu | chiken katsu, th: คัตสึ | คัทสึ, he: קאטסו | קצו }
+    names: { ja: カツ | かつ | ビフカツ, ko: 까스 | 카츠 | 규카츠 | 규가츠 | 모듬카츠, id: katsu | chiken katsu, th: คัตสึ | คัทสึ, he: קאטסו | קצו, ar: كاتسو }
   menchi katsu:
     course: starter
     method: deep-fried
@@ -243,7 +243,7 @@ dishes:
     defining: chicken thigh 105
     usual: yakitori tare 16, leek 15
     occasional: sesame
-    names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치 | 염통꼬치, en: negima, th: ยากิโทริ, he: יקיטורי }
+    names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치 | 염통꼬치, en: negima, th: ยากิโทริ, he: יקיטורי, ar: ياكيتوري }
   kushiyaki:
     course: starter
     method: grilled

@@ -241,7 +241,7 @@ dishes:
     main: beef
     defining: short-grain rice 230
     usual: beef 50, egg 50, spinach 35, bean sprouts 40, carrot 22, zucchini 28, shiitake 18, gochujang 25, namul seasoning 12, sesame oil 5
-    names: { en: bibimbab | bi bim bap | bibim bap | dolsot bibimbap | bibimbop | bibim bab | dolsot | dolsot bibimbop, ru: пибимпаб | пибимпап, th: บิบิมบับ, vi: cơm trộn, zh: 石锅拌饭 | 拌饭, ja: ビビンバ | ビビンパ | 石焼ビビンバ, ko: 비빔밥 | 돌솥비빔밥 | 헛제삿밥, he: ביבימבאפ }
+    names: { en: bibimbab | bi bim bap | bibim bap | dolsot bibimbap | bibimbop | bibim bab | dolsot | dolsot bibimbop, ru: пибимпаб | пибимпап, th: บิบิมบับ, vi: cơm trộn, zh: 石锅拌饭 | 拌饭, ja: ビビンバ | ビビンパ | 石焼ビビンバ, ko: 비빔밥 | 돌솥비빔밥 | 헛제삿밥, he: ביבימבאפ, ar: بيبيمباب }
   hoe deopbap:
     course: main
     english: raw fish rice bowl
@@ -318,7 +318,7 @@ dishes:
     defining: bulgogi marinade 55
     usual: beef 180, onion 55, scallion 14, mushroom 22
     occasional: glass noodles
-    names: { en: bulgoki | pulgogi | jumulleok | jumuluk | joomulleok, ru: пулькоги | бульгоги, th: บูลโกกิ, zh: 韩式烤牛肉, ja: プルコギ, ko: 불고기 | 뚝배기불고기 | 뚝불 | 바싹불고기 | 언양불고기 | 광양불고기 | 소불고기 | 돈불고기 | 돼지불고기 | 간장불고기 | 불고기맛 | 석쇠불고기 | 맥적 | 맥적구이 | 쇠불고기 | 우불고기 | 파불 | 설야멱 | 설하멱, he: בולגוגי }
+    names: { en: bulgoki | pulgogi | jumulleok | jumuluk | joomulleok, ru: пулькоги | бульгоги, th: บูลโกกิ, zh: 韩式烤牛肉, ja: プルコギ, ko: 불고기 | 뚝배기불고기 | 뚝불 | 바싹불고기 | 언양불고기 | 광양불고기 | 소불고기 | 돈불고기 | 돼지불고기 | 간장불고기 | 불고기맛 | 석쇠불고기 | 맥적 | 맥적구이 | 쇠불고기 | 우불고기 | 파불 | 설야멱 | 설하멱, he: בולגוגי, ar: بولجوجي }
   galbi:
     course: main
     method: grilled

@@ -28,7 +28,7 @@ dishes:
     defining: eggplant 150
     usual: tahini 20, lemon juice 10, olive oil 10, garlic 2, salt 1.3
     occasional: yogurt, walnut, mayonnaise
-    names: { en: baba ganoush | baba ghanouj | babaganoush | baba ganouj | eggplant dip | aubergine dip | smoked eggplant dip | smoky aubergine dip, ru: бабагануш, tr: babagannuş | abagannuş | patlıcan salatası | abugannuş, ar: بابا غنوج, he: באבא גנוש | חציל בטחינה | בבא גנוש, ja: ババガヌーシュ, sv: aubergineröra, pt: babaganuche | babaganush | babaganoush | baba ganuche | pasta de berinjela, bg: баба гануш, uk: бабагануш }
+    names: { en: baba ganoush | baba ghanouj | babaganoush | baba ganouj | eggplant dip | aubergine dip | smoked eggplant dip | smoky aubergine dip, ru: бабагануш, tr: babagannuş | abagannuş | patlıcan salatası | abugannuş | patlıcan ezme | babaganuş, ar: بابا غنوج | سلطة الراهب | بابا غنوش, he: באבא גנוש | חציל בטחינה | בבא גנוש, ja: ババガヌーシュ, sv: aubergineröra, pt: babaganuche | babaganush | babaganoush | baba ganuche | pasta de berinjela, bg: баба гануш, uk: бабагануш }
   moutabal:
     like: baba ghanoush
     english: eggplant and tahini dip
@@ -55,13 +55,13 @@ dishes:
     method: raw
     defining: parsley 60, bulgur 35
     usual: tomato 65, onion 14, mint 6, lemon juice 18, olive oil 17, salt 1.2
-    names: { en: tabouleh | tabouli | tabbouli | taboule, es: tabulé, fr: taboulé, it: tabulè, de: taboulé, pt: tabule, ru: табуле, el: ταμπουλέ, ar: تبولة, he: טבולה | טאבולה, ja: タブーリ, bg: табуле }
+    names: { en: tabouleh | tabouli | tabbouli | taboule, es: tabulé, fr: taboulé, it: tabulè, de: taboulé, pt: tabule, ru: табуле, el: ταμπουλέ, ar: تبولة, he: טבולה | טאבולה, ja: タブーリ, bg: табуле, tr: tabule }
   fattoush:
     course: salad
     english: salad with toasted pita
     defining: pita 28, lettuce 70
     usual: tomato 60, cucumber 55, radish 18, sumac 2, olive oil 18, lemon juice 12, pomegranate molasses 6, salt 1
-    names: { en: fattouch | fatoush | fattoush salad, ru: фаттуш, ar: فتوش, he: פטוש | פאטוש }
+    names: { en: fattouch | fatoush | fattoush salad, ru: фаттуш, ar: فتوش, he: פטוש | פאטוש, tr: fettuş }
   arabic salad:
     course: salad
     method: raw
@@ -104,7 +104,7 @@ dishes:
     defining: bulgur 75, ground lamb 95
     usual: onion 25, pine nut 7, vegetable oil 16, baharat 1.5, salt 1.5
     occasional: walnut, yogurt
-    names: { en: kibbe | kebbeh | kubba | kubbeh | kibbi | kibbeh bil saniyeh | kibbeh bil sanieh | kebbe bil sanieh, es: kipe, fr: kebbé, pt: quibe | kibe, ru: киббе, tr: içli köfte | oruk | sini köftesi | harput köfte | topalak, ar: كبة | كبة مقلية | كبيبة | كبب | كبة موصل, he: קובה | קובה נבלוסיה | נבלוסיה, el: κούπες }
+    names: { en: kibbe | kebbeh | kubba | kubbeh | kibbi | kibbeh bil saniyeh | kibbeh bil sanieh | kebbe bil sanieh, es: kipe, fr: kebbé, pt: quibe | kibe, ru: киббе, tr: içli köfte | oruk | sini köftesi | harput köfte | topalak | kibbe | kitel | irok | ıkbebet, ar: كبة | كبة مقلية | كبيبة | كبب | كبة موصل | كبة حلب | كبة صاجية | كبة بالصينية, he: קובה | קובה נבלוסיה | נבלוסיה, el: κούπες }
   kibbeh nayyeh:
     course: starter
     method: raw
@@ -130,7 +130,7 @@ dishes:
     defining: samosa pastry 65, vegetable oil 13
     usual: ground lamb 55, onion 20, pine nut 5
     occasional: cheese, egg
-    names: { en: sambousa | sambusak | sambosa | sambusa, ar: سمبوسك | سمبوسة | سنبوسك, he: סמבוסק }
+    names: { en: sambousa | sambusak | sambosa | sambusa, ar: سمبوسك | سمبوسة | سنبوسك | سنبوسة, he: סמבוסק }
   fatayer:
     course: starter
     method: baked
@@ -141,7 +141,7 @@ dishes:
     defining: pide dough 90
     usual: spinach 70, onion 20, olive oil 10, sumac 1
     occasional: pine nut, walnut, cheese
-    names: { ar: فطاير | فطائر | معجنات, en: kellaj | kallaj, he: פטאייר }
+    names: { ar: فطاير | فطائر | معجنات | فطيرة سبانخ | أقراص سبانخ | كلاج, en: kellaj | kallaj, he: פטאייר }
   sfiha:
     course: starter
     method: baked
@@ -151,7 +151,7 @@ dishes:
     defining: pide dough 90
     usual: ground lamb 65, tomato 28, onion 20, pine nut 5, pomegranate molasses 4
     occasional: tahini, yogurt
-    names: { en: lahm bi ajeen | sfeeha | lahem bi ajin | lahm bil ajeen, pt: esfiha | esfirra, ar: صفيحة | لحم بعجين | صفايح, he: ספיחה }
+    names: { en: lahm bi ajeen | sfeeha | lahem bi ajin | lahm bil ajeen, pt: esfiha | esfirra, ar: صفيحة | لحم بعجين | صفايح, he: ספיחה, tr: biberli ekmek | kaytaz | katıklı ekmek }
   manakish:
     course: main
     method: baked
@@ -160,7 +160,7 @@ dishes:
     defining: pide dough 140
     usual: za'atar 13, olive oil 20
     occasional: akkawi
-    names: { en: manakeesh | manoushe | man'oushe | manouche | manaeesh, ar: مناقيش | منقوشة | صاج | مناقيش صاج, he: מנאקיש }
+    names: { en: manakeesh | manoushe | man'oushe | manouche | manaeesh, ar: مناقيش | منقوشة | صاج | مناقيش صاج | منؤوشة | منائيش, he: מנאקיש }
   arayes:
     course: main
     method: grilled
@@ -178,7 +178,7 @@ dishes:
     defining: shawarma marinade 22
     usual: chicken thigh 140, pita 80, toum 18, tahini sauce 16, pickle 22, tomato 28
     occasional: french fries, amba
-    names: { en: shawerma | shwarma | schawarma | shoarma | sharwama, es: shawarma, fr: chawarma, it: shawarma, de: schawarma, pt: shawarma, nl: shoarma, sv: shawarma, pl: szawarma | shoarma, ru: шаурма | шаверма, uk: шаурма, ar: شاورما, he: שווארמה | שוארמה, hi: शवरमा, id: shawarma, ms: shawarma, zh: 沙威玛, ja: シャワルマ, bg: шаурма, el: σαουάρμα, th: ชาวาร์มา, ko: 샤와르마, cs: šavarma | šaorma }
+    names: { en: shawerma | shwarma | schawarma | shoarma | sharwama, es: shawarma, fr: chawarma, it: shawarma, de: schawarma, pt: shawarma, nl: shoarma, sv: shawarma, pl: szawarma | shoarma, ru: шаурма | шаверма, uk: шаурма, ar: شاورما | كص | گص, he: שווארמה | שוארמה, hi: शवरमा, id: shawarma, ms: shawarma, zh: 沙威玛, ja: シャワルマ, bg: шаурма, el: σαουάρμα, th: ชาวาร์มา, ko: 샤와르마, cs: šavarma | šaorma, tr: şavurma }
   shish tawook:
     course: main
     method: grilled
@@ -195,14 +195,14 @@ dishes:
     english: spiced minced meat skewers
     usual: ground lamb 180, onion 35, parsley 9, baharat 2, salt 2.2, pita 40, tahini sauce 22
     occasional: breadcrumbs, egg, pine nut, yogurt
-    names: { en: kafta | kefta | kofta kebab | kufta, es: kofta, fr: kefta, pt: kafta, ru: кюфта, ar: كفتة | كفته | طرب | كباب حلبي, ja: コフタ, he: קבבונים | כופתה טלה | קופתה | קבב חלבי }
+    names: { en: kafta | kefta | kofta kebab | kufta, es: kofta, fr: kefta, pt: kafta, ru: кюфта, ar: كفتة | كفته | طرب | كباب حلبي | كباب هندي | كباب خشخاش, ja: コフタ, he: קבבונים | כופתה טלה | קופתה | קבב חלבי }
   arabic mixed grill:
     course: main
     method: grilled
     defining: lamb 90, shish tawook 150, kofta 140
     usual: tomato 45, onion 30
     occasional: hummus
-    names: { en: mashawi, ar: مشاوي مشكلة | مشاوي | مشويات مشكلة | مشكل مشاوي }
+    names: { en: mashawi, ar: مشاوي مشكلة | مشاوي | مشويات مشكلة | مشكل مشاوي | ميكس جريل | مكس جريل }
   mezze platter:
     course: starter
     generic: true
@@ -224,7 +224,7 @@ dishes:
     defining: rice 250, eggplant 90
     usual: chicken 140, cauliflower 45, vegetable oil 24, baharat 3, almond 9, salt 3
     occasional: yogurt, pine nut
-    names: { en: makloubeh | maqlooba | maklouba, ar: مقلوبة, he: מקלובה }
+    names: { en: makloubeh | maqlooba | maklouba, ar: مقلوبة, he: מקלובה, tr: maklube }
   musakhan:
     course: main
     method: roasted
@@ -240,7 +240,7 @@ dishes:
     defining: lentil 150, rice 125
     usual: onion 70, olive oil 22, cumin 1, salt 2.2
     occasional: bulgur, yogurt
-    names: { en: mujadara | moujadara | mejadra | mudardara, ar: مجدرة | مدردرة | مموش, he: מג'דרה, pt: mjadra | mijadra | arroz com lentilha, tr: müceddere }
+    names: { en: mujadara | moujadara | mejadra | mudardara, ar: مجدرة | مدردرة | مموش | كشري أصفر | معدوس, he: מג'דרה, pt: mjadra | mijadra | arroz com lentilha, tr: müceddere }
   fatteh:
     course: main
     main: chickpea
@@ -248,7 +248,7 @@ dishes:
     defining: pita 55, garlic yogurt 160
     usual: chickpea 140, tahini 16, pine nut 8, ghee 12
     occasional: almond
-    names: { en: fattet hummus, ar: فتة | فتة حمص, he: פתה }
+    names: { en: fattet hummus, ar: فتة | فتة حمص | تسقية | فتة مكدوس, he: פתה, tr: fette }
   shish barak:
     course: main
     method: stewed
@@ -266,7 +266,7 @@ dishes:
     defining: zucchini 200, rice 85
     usual: ground lamb 65, tomato 100, ghee 8, baharat 1, salt 2.4
     occasional: yogurt, pine nut
-    names: { en: mahshi, ar: كوسا محشي | محشي | محاشي | شيخ المحشي, he: ממולאים }
+    names: { en: mahshi, ar: كوسا محشي | محشي | محاشي | شيخ المحشي | أبلمة | مخشي, he: ממולאים }
   bamia:
     course: main
     method: stewed
@@ -283,14 +283,14 @@ dishes:
     defining: lamb 180, rice 250
     usual: pea 30, almond 11, ghee 16, baharat 3, salt 3
     occasional: filo pastry, cashew, yogurt
-    names: { en: quzi | ghuzi, ar: أوزي | قوزي | قدرة }
+    names: { en: quzi | ghuzi, ar: أوزي | قوزي | قدرة | خروف محشي }
   sayadieh:
     course: main
     english: fish with caramelised onion rice
     defining: white fish 170, rice 230
     usual: onion 65, vegetable oil 22, pine nut 7, cumin 1, tahini sauce 25, salt 2.5
     occasional: wheat flour
-    names: { en: sayadiyah, ar: صيادية }
+    names: { en: sayadiyah, ar: صيادية | مطبق سمك | مطبق زبيدي }
   samke harra:
     course: main
     method: baked
@@ -337,14 +337,14 @@ dishes:
     defining: semolina 32, butter 16
     usual: date 28, wheat flour 9, sugar 5
     occasional: walnut, pistachio, sesame
-    names: { en: mamoul, ar: معمول, he: מעמול }
+    names: { en: mamoul, ar: معمول | كحك | مقروطة, he: מעמול }
   muhallabia:
     course: dessert
     english: milk pudding with rose water
     defining: milk 170
     usual: sugar 22, cornstarch 12, rose water 2, pistachio 6
     occasional: almond, coconut, peanut
-    names: { en: mahalabia | mouhalabieh | muhallebi | malabi, tr: muhallebi, ar: مهلبية, he: מלבי | מהלביה, bg: малеби }
+    names: { en: mahalabia | mouhalabieh | muhallebi | malabi, tr: muhallebi | su muhallebisi | sütlü tatlı, ar: مهلبية | محلبية | كشك الفقراء | هيطلية | كشك الأمراء, he: מלבי | מהלביה, bg: малеби }
   halawet el jibn:
     course: dessert
     pieces: 4
@@ -411,7 +411,7 @@ dishes:
     defining: wheat flour 70, sesame 11
     usual: water 38, vegetable oil 4, sugar 4, salt 1
     occasional: milk
-    names: { en: jerusalem bagel, ar: كعك بالسمسم | كعك, he: בייגלה ירושלמי | בייגל ירושלמי | בייגלה | כעך | כעכים }
+    names: { en: jerusalem bagel, ar: كعك بالسمسم | كعك | كعكة طرابلسية | كعكة عصرونية | كعك القدس | كعكة زعتر | كعكة كنافة | كعكة حلوم | كعكة عكاوي, he: בייגלה ירושלמי | בייגל ירושלמי | בייגלה | כעך | כעכים }
   eggah:
     course: main
     method: pan-fried
@@ -449,7 +449,7 @@ dishes:
     defining: choux pastry 75, syrup 35
     usual: vegetable oil 14
     occasional: pistachio, ashta
-    names: { ar: بلح الشام | صوابع زينب | أصابع زينب }
+    names: { ar: بلح الشام | صوابع زينب | أصابع زينب | داطلي | طرمبة }
   shakriya:
     course: main
     method: stewed

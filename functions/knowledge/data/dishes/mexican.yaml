@@ -11,7 +11,7 @@ dishes:
     defining: corn tortilla 85
     usual: beef 130, onion 22, cilantro 5, salsa roja 40, vegetable oil 9, salt 1.8
     occasional: flour tortilla, cheese, sour cream
-    names: { en: street tacos, es: tacos | taquiza, ru: тако | такос, uk: тако, bg: тако, el: τάκος, ar: تاكو, he: טאקו | טאקוס, hi: टाको, th: ทาโก้, zh: 塔可, ja: タコス, ko: 타코, sv: tacos }
+    names: { en: street tacos, es: tacos | taquiza, ru: тако | такос, uk: тако, bg: тако, el: τάκος, ar: تاكو, he: טאקו | טאקוס, hi: टाको, th: ทาโก้, zh: 塔可, ja: タコス, ko: 타코, sv: tacos, tr: tako }
 
   tacos al pastor:
     like: taco
@@ -128,7 +128,7 @@ dishes:
     defining: corn tortilla 85
     usual: chicken 120, red enchilada sauce 150, monterey jack 55, sour cream 28, onion 15, vegetable oil 14, salt 1
     occasional: flour tortilla
-    names: { es: enchilada | enchiladas rojas, ru: энчилада, ja: エンチラーダ, ko: 엔칠라다, bg: енчилада, he: אנצ'ילדה | אנצ'ילדס, zh: 安琪拉达 }
+    names: { es: enchilada | enchiladas rojas, ru: энчилада, ja: エンチラーダ, ko: 엔칠라다, bg: енчилада, he: אנצ'ילדה | אנצ'ילדס, zh: 安琪拉达, ar: انشيلادا }
 
   enchiladas verdes:
     like: enchiladas
@@ -503,7 +503,7 @@ dishes:
     course: dessert
     defining: sponge 75, condensed milk 35, evaporated milk 35
     usual: cream 20, whipped cream 24
-    names: { en: tres leches, es: tres leches | pastel de tres leches | torta tres leches, tr: trileçe, ar: قشطوطة | تريليتشا | كيكة الحليب, bg: трилече | три млека | трес лечес, he: טרס לצ'ס }
+    names: { en: tres leches, es: tres leches | pastel de tres leches | torta tres leches, tr: trileçe, ar: قشطوطة | تريليتشا | كيكة الحليب | تريلتشي, bg: трилече | три млека | трес лечес, he: טרס לצ'ס }
 
   sopapillas:
     course: dessert

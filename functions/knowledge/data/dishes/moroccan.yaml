@@ -9,7 +9,7 @@ dishes:
     main: lamb
     usual: lamb 170, onion 75, carrot 50, tomato 50, olive oil 18, ras el hanout 3, water 70, salt 2.5
     occasional: almond, sesame, butter, dried apricot, bread
-    names: { en: tajine, es: tajine | tayín, fr: tajine, it: tajine, de: tajine, nl: tajine, ru: тажин, ar: طاجين | طاجن, he: טאג'ין, zh: 塔吉锅, ja: タジン }
+    names: { en: tajine, es: tajine | tayín, fr: tajine, it: tajine, de: tajine, nl: tajine, ru: тажин, ar: طاجين | طاجن | طواجن, he: טאג'ין, zh: 塔吉锅, ja: タジン }
   chicken tagine with preserved lemon:
     course: main
     method: stewed
@@ -52,7 +52,7 @@ dishes:
     english: couscous with lamb and chicken and merguez
     defining: merguez 60, chicken 85
     usual: lamb 75
-    names: { fr: couscous royal }
+    names: { fr: couscous royal, ar: كسكس ملكي }
   pastilla:
     course: main
     method: baked
@@ -123,7 +123,7 @@ dishes:
     defining: wheat flour 48, semolina 16
     usual: vegetable oil 10, butter 7, water 36, salt 0.9
     occasional: honey
-    names: { en: rghaif | mhadjeb, ar: مسمن | محاجب, he: מסמן }
+    names: { en: rghaif | mhadjeb, ar: مسمن | محاجب | ملاوي | رغايف | محجوبة, he: מסמן }
   baghrir:
     course: dessert
     method: pan-fried
@@ -131,7 +131,7 @@ dishes:
     english: thousand-hole semolina pancakes
     defining: semolina 48
     usual: wheat flour 12, water 85, honey 18, butter 10
-    names: { ar: بغرير, he: לחוח }
+    names: { ar: بغرير | لحوح, he: לחוח }
   chebakia:
     course: dessert
     method: deep-fried

@@ -9,7 +9,7 @@ dishes:
     defining: lime juice 45
     usual: white fish 115, red onion 38, chili 5, cilantro 3, sweet potato 55, corn 35, salt 2.5
     occasional: shrimp, celery, evaporated milk
-    names: { es: cebiche | seviche, ru: севиче, uk: севіче, bg: севиче, el: σεβίτσε, he: סביצ'ה, zh: 酸橘汁腌鱼, ja: セビーチェ, ko: 세비체, fr: salade tahitienne | poisson à la tahitienne }
+    names: { es: cebiche | seviche, ru: севиче, uk: севіче, bg: севиче, el: σεβίτσε, he: סביצ'ה, zh: 酸橘汁腌鱼, ja: セビーチェ, ko: 세비체, fr: salade tahitienne | poisson à la tahitienne, ar: سيفيتشي, tr: seviçe }
 
   ceviche mixto:
     like: ceviche

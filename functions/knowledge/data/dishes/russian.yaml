@@ -7,7 +7,7 @@ dishes:
     defining: potato 70, mayonnaise 38
     usual: egg 36, bologna 42, carrot 24, pea 24, pickle 24
     occasional: chicken
-    names: { en: russian salad | salată de boeuf | salad olivieh | olivieh | olovieh, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa | szałot, cs: vlašský salát, ru: оливье | столичный салат | салат столичный | столичный | салат зимний | зимний салат | салат мясной | мясной салат | салат московский, uk: олів'є | салат м'ясний | м'ясний салат | салат зимовий, bg: руска салата | оливие | френска салата | датска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası | amerikan salata, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद, zh: 俄国沙拉 | 俄罗斯沙拉 | 俄式沙拉 | 上海色拉, he: סלט אוליביה | אוליבייה | סלט רוסי }
+    names: { en: russian salad | salată de boeuf | salad olivieh | olivieh | olovieh, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa | szałot, cs: vlašský salát, ru: оливье | столичный салат | салат столичный | столичный | салат зимний | зимний салат | салат мясной | мясной салат | салат московский, uk: олів'є | салат м'ясний | м'ясний салат | салат зимовий, bg: руска салата | оливие | френска салата | датска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası | amerikan salata | italyan salatası, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद, zh: 俄国沙拉 | 俄罗斯沙拉 | 俄式沙拉 | 上海色拉, he: סלט אוליביה | אוליבייה | סלט רוסי }
 
   herring under a fur coat:
     course: salad
@@ -33,7 +33,7 @@ dishes:
     course: salad
     defining: surimi 70, mayonnaise 34
     usual: corn 38, egg 38, cucumber 28, rice 26
-    names: { ru: крабовый салат, uk: крабовий салат }
+    names: { ru: крабовый салат, uk: крабовий салат, ar: سلطة كراب }
 
   beet salad with prunes:
     course: salad
@@ -115,7 +115,7 @@ dishes:
     defining: sour cream 85
     usual: beef 185, mushroom 60, onion 49, butter 17, wheat flour 8, beef stock 60, mustard 5, salt 1.2
     occasional: egg noodles, worcestershire sauce
-    names: { en: stroganoff, pl: strogonow, ru: бефстроганов | строганов | по-строгановски, uk: бефстроганов, bg: бьоф строганов, tr: straganof, ar: ستروجانوف, he: סטרוגנוף, zh: 俄式酸奶牛肉, ja: ビーフストロガノフ, ko: 스트로가노프, el: στρογκανόφ, cs: stroganov | stroganof, fr: stroganov }
+    names: { en: stroganoff, pl: strogonow, ru: бефстроганов | строганов | по-строгановски, uk: бефстроганов, bg: бьоф строганов, tr: straganof | strogonof | stroganof | böf straganof, ar: ستروجانوف, he: סטרוגנוף, zh: 俄式酸奶牛肉, ja: ビーフストロガノフ, ko: 스트로가노프, el: στρογκανόφ, cs: stroganov | stroganof, fr: stroganov }
 
   kotleti:
     course: main
@@ -291,7 +291,7 @@ dishes:
     defining: wheat flour 36, honey 15
     usual: sour cream 48, sugar 24, egg 15, butter 12
     occasional: walnut, condensed milk
-    names: { en: honey cake, pl: miodownik, cs: medovník | marlenka, ru: медовик, uk: медовик | медівник, bg: медена торта, he: מדוביק | עוגת דבש רוסית }
+    names: { en: honey cake, pl: miodownik, cs: medovník | marlenka, ru: медовик, uk: медовик | медівник, bg: медена торта, he: מדוביק | עוגת דבש רוסית, ar: كيكة العسل | هني كيك, tr: ballı pasta }
 
   napoleon cake:
     course: dessert

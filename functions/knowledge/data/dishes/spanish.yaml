@@ -461,7 +461,7 @@ dishes:
     method: raw
     defining: tomato 200
     usual: cucumber 38, bell pepper 28, olive oil 19, bread 14, wine vinegar 7, garlic 2, salt 2.5
-    names: { es: gazpacho andaluz, fr: gaspacho, pt: gaspacho, ru: гаспачо, uk: гаспачо, bg: гаспачо, he: גספצ'ו, zh: 西班牙冷汤, ja: ガスパチョ, ko: 가스파초 }
+    names: { es: gazpacho andaluz, fr: gaspacho, pt: gaspacho, ru: гаспачо, uk: гаспачо, bg: гаспачо, he: גספצ'ו, zh: 西班牙冷汤, ja: ガスパチョ, ko: 가스파초, ar: غازباتشو }
 
   salmorejo:
     course: soup

@@ -30,7 +30,7 @@ dishes:
     english: döner on bread with tomato sauce and yogurt
     defining: lamb 160, flatbread 85, yogurt 95, butter 24
     usual: tomato sauce 75, green chili 14
-    names: { en: iskender, ru: искандер кебаб, tr: iskender | iskender kebap | bursa kebabı, ar: اسكندر كباب }
+    names: { en: iskender, ru: искандер кебаб, tr: iskender | iskender kebap | bursa kebabı | yoğurtlu kebap | pideli köfte | yoğurtlu köfte | balaban | yoğurtlu adana | pideli kebap | manisa kebabı, ar: اسكندر كباب }
   adana kebab:
     course: main
     method: grilled
@@ -38,12 +38,12 @@ dishes:
     defining: ground lamb 185
     usual: bell pepper 22, chili flakes 2, salt 2.4, lavash 50, onion 35, tomato 50, bulgur pilaf 85
     occasional: yogurt
-    names: { en: adana, de: adana spieß, ru: адана кебаб, tr: adana | adana kebap | zırh kebabı | haşhaş kebabı | simit kebabı | tepsi kebabı | kağıt kebabı | altı ezmeli, ar: كباب أضنة, bg: адана, he: אדנה }
+    names: { en: adana, de: adana spieß, ru: адана кебаб, tr: adana | adana kebap | zırh kebabı | haşhaş kebabı | simit kebabı | tepsi kebabı | kağıt kebabı | altı ezmeli, ar: كباب أضنة | أضنة, bg: адана, he: אדנה }
   urfa kebab:
     like: adana kebab
     english: mild minced lamb kebab
     usual: chili flakes 0
-    names: { tr: urfa | urfa kebap }
+    names: { tr: urfa | urfa kebap, ar: كباب أورفا }
   beyti kebab:
     course: main
     method: grilled
@@ -52,7 +52,7 @@ dishes:
     defining: ground lamb 170, lavash 70
     usual: tomato sauce 60, yogurt 75, butter 14, garlic 4
     occasional: kashkaval, pistachio
-    names: { en: beyti | sarma beyti, tr: beyti | beyti sarma | sarma beyti }
+    names: { en: beyti | sarma beyti, tr: beyti | beyti sarma | sarma beyti, ar: بيتي كباب }
   shish kebab:
     course: main
     method: grilled
@@ -67,7 +67,7 @@ dishes:
     english: lamb on smoked eggplant and yogurt
     defining: lamb 140, eggplant 150, garlic yogurt 100
     usual: butter 15
-    names: { en: alinazik, tr: ali nazik | alinazik }
+    names: { en: alinazik, tr: ali nazik | alinazik, ar: علي نازك }
   hunkar begendi:
     course: main
     method: stewed
@@ -82,7 +82,7 @@ dishes:
     english: eggplant and minced lamb kebab
     defining: ground lamb 150, eggplant 190
     usual: tomato 45, lavash 45, vegetable oil 7, salt 2.4
-    names: { tr: patlıcan kebabı | patlıcanlı kebap | islim kebabı | kürdan kebabı }
+    names: { tr: patlıcan kebabı | patlıcanlı kebap | islim kebabı | kürdan kebabı, ar: كباب باذنجان }
   testi kebab:
     course: main
     method: stewed
@@ -107,7 +107,7 @@ dishes:
     defining: lamb shoulder 210
     usual: turkish rice pilaf 130, salt 2
     occasional: yogurt
-    names: { tr: kuzu tandır | tandır | büryan | cağ kebabı | kuyu kebabı | fırın kebabı }
+    names: { tr: kuzu tandır | tandır | büryan | cağ kebabı | kuyu kebabı | fırın kebabı | kuzu çevirme | biryan }
   tantuni:
     course: main
     method: stir-fried
@@ -133,14 +133,14 @@ dishes:
     defining: ground beef 170
     usual: onion 32, breadcrumbs 16, egg 12, cumin 1, salt 2.2, tomato 40, turkish rice pilaf 100
     occasional: ground lamb
-    names: { en: kofte | turkish meatballs, de: köfte, nl: köfte, ru: кёфте, tr: köfte | ızgara köfte | inegöl köfte | kasap köfte | akçaabat köfte | tekirdağ köfte | ıslama köfte | satır köfte | cızbız | kuru köfte | anne köftesi | kilis tava | kilis kebabı }
+    names: { en: kofte | turkish meatballs, de: köfte, nl: köfte, ru: кёфте, tr: köfte | ızgara köfte | inegöl köfte | kasap köfte | akçaabat köfte | tekirdağ köfte | ıslama köfte | satır köfte | cızbız | kuru köfte | anne köftesi | kilis tava | kilis kebabı | tire köfte | sucuk köfte | şiş köfte }
   izmir kofte:
     like: izgara kofte
     method: baked
     english: meatballs baked with potato and tomato
     defining: potato 120, tomato sauce 90
     usual: turkish rice pilaf 0, vegetable oil 12
-    names: { tr: izmir köfte | sulu köfte | ekşili köfte | dalyan köfte }
+    names: { tr: izmir köfte | sulu köfte | ekşili köfte | dalyan köfte | fırın köfte | sahan köfte | çiftlik köfte | patatesli köfte | salçalı köfte }
   cig kofte:
     course: starter
     method: raw
@@ -170,7 +170,7 @@ dishes:
     english: thin flatbread with spiced mince
     defining: pide dough 95, ground lamb 50
     usual: tomato 35, onion 25, bell pepper 18, parsley 8, red pepper paste 6
-    names: { en: turkish pizza | lahmajoun | lahmajun, fr: lahmacun, de: lahmacun | türkische pizza, nl: lahmacun | turkse pizza, ru: лахмаджун | ламаджо, el: λαχματζούν, tr: lahmacun, bg: лахмаджун, uk: лахмаджун, he: לחמעג'ון | לחמג'ון | לחם בעג'ין }
+    names: { en: turkish pizza | lahmajoun | lahmajun, fr: lahmacun, de: lahmacun | türkische pizza, nl: lahmacun | turkse pizza, ru: лахмаджун | ламаджо, el: λαχματζούν, tr: lahmacun | sembusek, bg: лахмаджун, uk: лахмаджун, he: לחמעג'ון | לחמג'ון | לחם בעג'ין, ar: لحمجون }
   pide:
     course: main
     method: baked
@@ -180,7 +180,7 @@ dishes:
     defining: pide dough 190
     usual: ground beef 75, kashkaval 50, tomato 30, bell pepper 20, butter 10
     occasional: egg, sesame
-    names: { de: pide, ru: пиде, tr: pide | etli ekmek | etliekmek | cantık | bafra pidesi | mevlana | kapalı kıymalı | bıçak arası | bıçakarası | trabzon yağlısı, ja: ピデ, he: פידה }
+    names: { de: pide, ru: пиде, tr: pide | etli ekmek | etliekmek | cantık | bafra pidesi | mevlana | kapalı kıymalı | bıçak arası | bıçakarası | trabzon yağlısı | kır pidesi | kuşkaş | develi cıvıklısı | cıvıklı, ja: ピデ, he: פידה, ar: بيدا | فطيرة تركية }
   gozleme:
     course: main
     method: pan-fried
@@ -190,7 +190,7 @@ dishes:
     defining: yufka 130
     usual: white cheese 60, spinach 50, butter 13
     occasional: egg, yogurt
-    names: { de: gözleme, ru: гёзлеме, tr: gözleme, bg: гьозлеме | гюзлеме, he: גוזלמה }
+    names: { de: gözleme, ru: гёзлеме, tr: gözleme | bükme | sac böreği, bg: гьозлеме | гюзлеме, he: גוזלמה, ar: جوزلمة }
   borek:
     course: snack
     method: baked
@@ -200,7 +200,7 @@ dishes:
     defining: yufka 80
     usual: white cheese 50, egg 22, milk 25, butter 10, vegetable oil 10, parsley 3
     occasional: sesame, nigella, spinach
-    names: { en: boerek, de: börek, nl: börek, ru: бёрек, tr: börek | böreği | su böreği | kol böreği | çiğ börek | çibörek | talaş böreği | gül böreği | muska böreği | sarıyer böreği | boşnak böreği | kürt böreği, el: μπουρεκάκια | φλογέρες, bg: бюрек | бюреци }
+    names: { en: boerek, de: börek, nl: börek, ru: бёрек, tr: börek | böreği | su böreği | kol böreği | çiğ börek | çibörek | talaş böreği | gül böreği | muska böreği | sarıyer böreği | boşnak böreği | kürt böreği | avcı böreği | puf böreği | tepsi böreği | çarşaf böreği | dızmana, el: μπουρεκάκια | φλογέρες, bg: бюрек | бюреци, ar: بوريك }
   sigara borek:
     course: starter
     method: deep-fried
@@ -225,14 +225,14 @@ dishes:
     defining: dumpling wrapper 130, ground beef 65, garlic yogurt 130
     usual: egg 14, onion 22, butter 16, tomato paste 7
     main: ground beef
-    names: { en: manti, tr: mantı | kayseri mantısı | hıngel | yüksük çorbası | haluj, ar: يغمش | فرموزا }
+    names: { en: manti, tr: mantı | kayseri mantısı | hıngel | yüksük çorbası | haluj | tatar böreği | piruhi | kulak çorbası, ar: يغمش | فرموزا }
   simit:
     course: snack
     method: baked
     english: sesame bread ring
     defining: wheat flour 70, sesame 14
     usual: water 36, molasses 6, salt 1.2
-    names: { de: sesamring | simit | sesamkringel, ru: симит, tr: simit | kandil simidi, ar: سميت, bg: геврек }
+    names: { de: sesamring | simit | sesamkringel, ru: симит, tr: simit | kandil simidi | izmir gevreği, ar: سميت, bg: геврек }
   pogaca:
     course: snack
     method: baked
@@ -241,7 +241,7 @@ dishes:
     defining: wheat flour 48
     usual: butter 15, yogurt 16, egg 10, white cheese 16
     occasional: sesame, nigella
-    names: { tr: poğaça | açma | çörek | boyoz | kete }
+    names: { tr: poğaça | açma | çörek | boyoz | kete | ay çöreği | paskalya çöreği | kömbe | sakallı }
   menemen:
     course: main
     method: pan-fried
@@ -249,7 +249,7 @@ dishes:
     defining: egg 110, tomato 140
     usual: green chili 40, butter 9, olive oil 9, salt 1.6
     occasional: white cheese, sucuk
-    names: { de: menemen, ru: менемен, tr: menemen }
+    names: { de: menemen, ru: менемен, tr: menemen | melemen, ar: مينمن | بيض طماط | جظ مظ }
   cilbir:
     course: main
     method: boiled
@@ -262,13 +262,13 @@ dishes:
     course: main
     usual: white cheese 50, kashkaval 30, egg 55, olive 28, tomato 60, cucumber 55, bread 100, butter 12, honey 18, sucuk 28, jam 16
     occasional: tahini, walnut, simit, clotted cream
-    names: { de: türkisches frühstück, tr: serpme kahvaltı | kahvaltı tabağı | köy kahvaltısı }
+    names: { de: türkisches frühstück, tr: serpme kahvaltı | kahvaltı tabağı | köy kahvaltısı | van kahvaltısı | türk kahvaltısı | açık büfe kahvaltı | ekspres kahvaltı | hızlı kahvaltı | klasik kahvaltı | sıcak kahvaltı, ar: فطور تركي }
   kuymak:
     course: starter
     english: cornmeal with melted cheese
     defining: cornmeal 32, kashkaval 75, butter 28
     usual: water 110
-    names: { en: muhlama, tr: kuymak | mıhlama | muhlama }
+    names: { en: muhlama, tr: kuymak | mıhlama | muhlama | yağlaş }
   kumpir:
     course: main
     method: baked
@@ -276,7 +276,7 @@ dishes:
     defining: potato 340
     usual: butter 20, kashkaval 40, corn 25, frankfurter 30, olive 16, mayonnaise 24, pickle 20
     occasional: bulgur
-    names: { de: kumpir, ru: кумпир, tr: kumpir }
+    names: { de: kumpir, ru: кумпир, tr: kumpir, ar: كومبير }
   kumru:
     course: main
     method: grilled
@@ -324,7 +324,7 @@ dishes:
     defining: eggplant 200, ground beef 85
     usual: tomato 60, onion 35, green chili 16, vegetable oil 24, salt 2
     main: ground beef
-    names: { tr: karnıyarık | musakka | patlıcan musakka }
+    names: { tr: karnıyarık | musakka | patlıcan musakka | patlıcan oturtma | parmak kebabı }
   dolma:
     course: starter
     method: stewed
@@ -333,7 +333,7 @@ dishes:
     defining: vine leaves 32, rice 100
     usual: onion 28, olive oil 15, lemon juice 7, dill 2, salt 1.5
     occasional: pine nut, raisin, ground lamb, yogurt
-    names: { en: stuffed vine leaves | stuffed grape leaves | warak enab | yalanji | dolmas | warak inab | dolmeh | yabrak, es: hojas de parra rellenas, fr: feuilles de vigne farcies, de: gefüllte weinblätter, pt: charuto de folha de uva | charutinho, bg: лозови сарми | лозови сармички | сармички, tr: yaprak sarma | yaprak sarması | sarma | dolma | lahana sarma, ar: ورق عنب | يالنجي | دولمة | يبرق | ورق دوالي | دوالي, he: עלי גפן ממולאים | עלי גפן | דולמה | דולמדס | יפרח | יברק, ja: ドルマ, el: ντολμαδάκια | κουπέπια | γιαλαντζί | γιαπράκια | σαρμαδάκια }
+    names: { en: stuffed vine leaves | stuffed grape leaves | warak enab | yalanji | dolmas | warak inab | dolmeh | yabrak, es: hojas de parra rellenas, fr: feuilles de vigne farcies, de: gefüllte weinblätter, pt: charuto de folha de uva | charutinho, bg: лозови сарми | лозови сармички | сармички, tr: yaprak sarma | yaprak sarması | sarma | dolma | lahana sarma | yalancı dolma, ar: ورق عنب | يالنجي | دولمة | يبرق | ورق دوالي | دوالي | ورق بلحمة | ورق بزيت | ضولمة, he: עלי גפן ממולאים | עלי גפן | דולמה | דולמדס | יפרח | יברק, ja: ドルマ, el: ντολμαδάκια | κουπέπια | γιαλαντζί | γιαπράκια | σαρμαδάκια }
   biber dolmasi:
     course: main
     method: stewed
@@ -374,7 +374,7 @@ dishes:
     english: Turkish zucchini fritters
     defining: zucchini 130, egg 35, wheat flour 24
     usual: white cheese 22, dill 4, vegetable oil 18, yogurt 35
-    names: { tr: mücver }
+    names: { tr: mücver | öcce | kabak köftesi }
   turkish rice pilaf:
     course: side
     method: steamed
@@ -395,7 +395,7 @@ dishes:
     method: steamed
     defining: bulgur 175
     usual: tomato paste 9, onion 18, bell pepper 14, butter 5, vegetable oil 6, salt 1.4
-    names: { tr: bulgur pilavı | meyhane pilavı, ar: برغل بالبندورة | برغل بدفين | برغل ببندورة }
+    names: { tr: bulgur pilavı | meyhane pilavı | firik pilavı, ar: برغل بالبندورة | برغل بدفين | برغل ببندورة }
   mercimek corbasi:
     course: soup
     method: boiled
@@ -403,7 +403,7 @@ dishes:
     defining: red lentil 100
     usual: water 190, onion 22, carrot 18, butter 8, wheat flour 5, salt 2
     occasional: chicken stock
-    names: { en: turkish lentil soup, tr: mercimek çorbası | süzme mercimek }
+    names: { en: turkish lentil soup, tr: mercimek çorbası | süzme mercimek | mahluta }
   ezogelin soup:
     like: mercimek corbasi
     english: lentil and bulgur soup
@@ -416,7 +416,7 @@ dishes:
     english: yogurt and mint soup
     defining: yogurt 90
     usual: water 180, rice 35, egg yolk 7, wheat flour 7, butter 8, mint 1, salt 2
-    names: { tr: yayla çorbası | yoğurt çorbası | lebeniye | arabaşı | toyga | ayran aşı | tutmaç, el: τανωμένος σορβάς }
+    names: { tr: yayla çorbası | yoğurt çorbası | lebeniye | arabaşı | toyga | ayran aşı | tutmaç | yoğurtlu çorba | dövme çorbası | ayran çorbası, el: τανωμένος σορβάς }
   tarhana soup:
     course: soup
     method: boiled
@@ -432,7 +432,7 @@ dishes:
     defining: tripe 85
     usual: beef stock 250, wheat flour 9, butter 9, garlic 5, vinegar 7, egg yolk 6
     occasional: yogurt
-    names: { bg: шкембе чорба, tr: işkembe çorbası | kelle paça | paça çorbası | tuzlama | ayak paça | damardan, el: πατσάς, ru: суп из рубца, uk: суп з рубця }
+    names: { bg: шкембе чорба, tr: işkembe çorbası | kelle paça | paça çorbası | tuzlama | ayak paça | damardan | şirden | dil çorbası | beyin çorbası, el: πατσάς, ru: суп из рубца, uk: суп з рубця }
   beyran:
     course: soup
     method: boiled
@@ -454,7 +454,7 @@ dishes:
     defining: greek yogurt 115
     usual: white cheese 16, garlic 3, dill 2, olive oil 6
     occasional: walnut
-    names: { tr: haydari | atom | kuru cacık | girit ezmesi | yoğurtlu semizotu | borani }
+    names: { tr: haydari | atom | kuru cacık | girit ezmesi | yoğurtlu semizotu | borani | nuraniye | manca }
   cacik:
     course: side
     english: yogurt with cucumber and mint
@@ -525,7 +525,7 @@ dishes:
     defining: filo pastry 36, pistachio 14, sugar 30
     usual: walnut 12, butter 18, water 10
     occasional: honey, almond, cashew, egg, peanut
-    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı | burma | burma tatlısı, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
+    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı | burma | burma tatlısı | saray sarması | fıstıklı dürüm | dürüm tatlısı | sarı burma | sarığı burma | özel kare | dolama | ceviz sarma | gelin bohçası, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر | سوار الست | برمة | بورمة | جلاش حلو | أساور, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
   kunefe:
     course: dessert
     method: baked
@@ -534,7 +534,7 @@ dishes:
     defining: kataifi pastry 60, akkawi 55
     usual: butter 22, sugar 38, water 18, pistachio 6
     occasional: clotted cream, semolina
-    names: { en: knafeh | kunafa | kanafeh | kunafah | knafe | osmalieh | othmalieh | osmaliyeh, de: künefe, ru: кюнефе | кнафе, tr: künefe, ar: كنافة | كنافة نابلسية | عثملية, he: כנאפה | כנפה, el: κιουνεφέ, bg: кюнефе, uk: кюнефе }
+    names: { en: knafeh | kunafa | kanafeh | kunafah | knafe | osmalieh | othmalieh | osmaliyeh, de: künefe, ru: кюнефе | кнафе, tr: künefe, ar: كنافة | كنافة نابلسية | عثملية | عصملية, he: כנאפה | כנפה, el: κιουνεφέ, bg: кюнефе, uk: кюнефе }
   kadayif:
     course: dessert
     method: baked
@@ -542,14 +542,14 @@ dishes:
     defining: kataifi pastry 48, walnut 18, sugar 36
     usual: butter 17, water 16
     occasional: pistachio
-    names: { bg: кадаиф, el: κανταΐφι, tr: kadayıf | burma kadayıf | kadayıf dolması }
+    names: { bg: кадаиф, el: κανταΐφι, tr: kadayıf | burma kadayıf | kadayıf dolması | taş kadayıf | yassı kadayıf | cennet çamuru | billuriye | hasır | fıstıkzade }
   katmer:
     course: dessert
     method: baked
     english: pistachio and clotted cream pastry
     defining: filo pastry 50, pistachio 24, clotted cream 36
     usual: sugar 20, butter 11
-    names: { tr: katmer }
+    names: { tr: katmer, ar: كاتمر }
   sutlac:
     course: dessert
     method: baked
@@ -564,7 +564,7 @@ dishes:
     defining: milk 165, sugar 32
     usual: rice flour 15, butter 5
     occasional: chicken breast, wheat flour
-    names: { tr: kazandibi | tavukgöğsü, el: καζάν ντιπί, bg: казандиби }
+    names: { tr: kazandibi | tavukgöğsü | tavuk göğsü tatlısı | yalancı tavukgöğsü, el: καζάν ντιπί, bg: казандиби }
   asure:
     course: dessert
     method: boiled
@@ -572,7 +572,7 @@ dishes:
     defining: wheat 28, sugar 30
     usual: chickpea 16, white bean 16, dried apricot 12, walnut 7, hazelnut 4, water 110
     occasional: sesame, peanut, milk
-    names: { en: ashure, tr: aşure, bg: ашуре | варено жито }
+    names: { en: ashure, tr: aşure, bg: ашуре | варено жито, ar: عاشوراء | عاشورة }
   turkish delight:
     course: dessert
     pieces: 3
@@ -588,7 +588,7 @@ dishes:
     defining: wheat flour 32, sugar 38
     usual: egg 20, vegetable oil 15, water 32
     occasional: butter
-    names: { bg: толумба | толумбички | тулумбички | тулумба, tr: tulumba | lokma | halka tatlısı | halka tatlı | zülbiye }
+    names: { bg: толумба | толумбички | тулумбички | тулумба, tr: tulumba | lokma | halka tatlısı | halka tatlı | zülbiye | saray lokması }
   sekerpare:
     course: dessert
     method: baked
@@ -603,7 +603,7 @@ dishes:
     defining: semolina 38, sugar 32, butter 17
     usual: milk 70, pine nut 5
     occasional: ice cream
-    names: { tr: irmik helvası | un helvası | aside | aside tatlısı, el: χαλβάς σιμιγδαλένιος | σιμιγδαλένιος χαλβάς }
+    names: { tr: irmik helvası | un helvası | aside | aside tatlısı | dondurmalı irmik | peynir helvası, el: χαλβάς σιμιγδαλένιος | σιμιγδαλένιος χαλβάς }
   kabak tatlisi:
     course: dessert
     method: baked
@@ -623,7 +623,7 @@ dishes:
     defining: espresso 65
     usual: sugar 4
     occasional: cardamom
-    names: { es: café turco, fr: café turc, it: caffè turco, de: türkischer kaffee, ru: кофе по-турецки | кофе по-восточному, bg: турско кафе, tr: türk kahvesi | dibek kahvesi | dibek | turkkahve, ar: قهوة تركية | قهوة تركي, he: קפה טורקי, cs: turek | turecká káva, pl: kawa po turecku | kawa parzona, el: ελληνικός καφές }
+    names: { es: café turco, fr: café turc, it: caffè turco, de: türkischer kaffee, ru: кофе по-турецки | кофе по-восточному, bg: турско кафе, tr: türk kahvesi | dibek kahvesi | dibek | turkkahve | mırra | süvari kahvesi, ar: قهوة تركية | قهوة تركي, he: קפה טורקי, cs: turek | turecká káva, pl: kawa po turecku | kawa parzona, el: ελληνικός καφές }
   salep:
     course: drink
     english: hot orchid-root milk
@@ -722,7 +722,7 @@ dishes:
     english: home-style stew
     usual: beef 90, vegetable 160, tomato paste 12, onion 30, sunflower oil 14, water 90, salt 1.5
     occasional: butter, wheat flour
-    names: { tr: tas kebabı | orman kebabı | sulu yemek | yemeği | oturtma | bastı }
+    names: { tr: tas kebabı | orman kebabı | sulu yemek | yemeği | oturtma | bastı | çiftlik kebabı | bahçıvan kebabı | çömlek kebabı | papaz yahnisi | saksı kebabı }
   islak hamburger:
     course: main
     method: steamed
@@ -767,7 +767,7 @@ dishes:
     defining: wheat flour 65, vegetable oil 16
     usual: yogurt 18, water 25
     occasional: egg
-    names: { tr: pişi | lalanga | kaşık dökmesi, el: πισία | λαλάγγια }
+    names: { tr: pişi | lalanga | kaşık dökmesi | hamur kızartması | bişi, el: πισία | λαλάγγια }
   yaglama:
     course: main
     english: layered flatbread with mince and yogurt
@@ -779,7 +779,7 @@ dishes:
     english: pilaf with pine nuts and currants
     defining: rice 170
     usual: pine nut 8, raisin 8, butter 12, chicken liver 20, salt 1
-    names: { tr: iç pilav }
+    names: { tr: iç pilav | kabune, ar: أرز بالخلطة | رز بالخلطة | أرز خلطة | رز خلطة }
   kopoglu:
     course: starter
     english: fried eggplant with yogurt
@@ -863,7 +863,7 @@ dishes:
     defining: juice 140, cornstarch 14
     usual: sugar 20
     occasional: walnut
-    names: { tr: pelte | peltesi | paluze }
+    names: { tr: pelte | peltesi | paluze, ar: بالوظة | ألماسية }
 
   pismaniye:
     english: floss halva

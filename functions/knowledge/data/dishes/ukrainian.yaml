@@ -42,7 +42,7 @@ dishes:
     method: deep-fried
     defining: chicken breast 155, garlic butter 32, breading 52
     usual: vegetable oil 21
-    names: { en: chicken kiev | kiev, pl: kotlet de volaille | de volaille | dewolaj | devolay | devolaj, ru: котлета по-киевски, uk: котлета по-київськи, bg: пиле киев | пиле по киевски | котлет киев, de: kiewer kotelett, cs: kyjevský kotlet | kyjevský řízek, pt: frango à kiev, he: עוף קייב }
+    names: { en: chicken kiev | kiev, pl: kotlet de volaille | de volaille | dewolaj | devolay | devolaj, ru: котлета по-киевски, uk: котлета по-київськи, bg: пиле киев | пиле по киевски | котлет киев, de: kiewer kotelett, cs: kyjevský kotlet | kyjevský řízek, pt: frango à kiev, he: עוף קייב, tr: kievski }
 
   pampushky:
     course: side

@@ -19,7 +19,7 @@ dishes:
     defining: wheat noodles 220
     usual: beef 85, bell pepper 45, tomato 55, onion 35, daikon 25, beef stock 190, vegetable oil 18, celery 10
     occasional: egg, soy sauce
-    names: { en: laghman, ru: лагман | гуйру лагман | босо лагман | цомян | мампар | ковурма лагман, uk: лагман, ja: ラグマン, he: לגמן }
+    names: { en: laghman, ru: лагман | гуйру лагман | босо лагман | цомян | мампар | ковурма лагман, uk: лагман, ja: ラグマン, he: לגמן, tr: lağman }
   uzbek manti:
     course: main
     method: steamed
@@ -29,7 +29,7 @@ dishes:
     defining: dumpling wrapper 110
     usual: lamb 110, onion 75, lamb fat 10, sour cream 28, salt 2
     occasional: pumpkin, butter
-    names: { en: manty, ru: манты | буузы | позы | бууза | орама, uk: манти | ханум, he: מנטו | מנטי }
+    names: { en: manty, ru: манты | буузы | позы | бууза | орама, uk: манти | ханум, he: מנטו | מנטי, tr: özbek mantısı | uygur mantısı }
   samsa:
     course: snack
     method: baked

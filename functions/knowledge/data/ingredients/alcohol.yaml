@@ -43,7 +43,7 @@ stout:
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   sometimes: [dairy]
-  names: { en: guinness | porter | dark beer | imperial stout | oatmeal stout | murphy's stout | dry stout, es: cerveza negra, de: schwarzbier | dunkelbier, cs: černé pivo, ru: тёмное пиво | стаут | гиннесс | портер, zh: 黑啤, ja: 黒ビール, ko: 흑맥주, bg: гинес | стаут, uk: стаут | портер, he: גינס | מרפיס | סטאוט | בירה כהה, pt: caracu | xingu, th: สเตาท์ }
+  names: { en: guinness | porter | dark beer | imperial stout | oatmeal stout | murphy's stout | dry stout, es: cerveza negra, de: schwarzbier | dunkelbier, cs: černé pivo, ru: тёмное пиво | стаут | гиннесс | портер, zh: 黑啤, ja: 黒ビール, ko: 흑맥주, bg: гинес | стаут, uk: стаут | портер, he: גינס | מרפיס | סטאוט | בירה כהה, pt: caracu | xingu, th: สเตาท์, tr: siyah bira }
 
 wheat beer:
   is: beer
@@ -51,7 +51,7 @@ wheat beer:
   nearest: true
   per100g: { kcal: 43, protein: 0.5, carb: 3.6, fat: 0, fibre: 0, sugar: 0, sodium: 4, alcohol: 3.9 }
   serving: 500
-  names: { en: hefeweizen | weissbier | weizen | witbier | white beer | hoegaarden | blue moon | erdinger | paulaner | allagash white | shock top | hefe | belgian white | wheat ale | weiss | oberon | franziskaner | weihenstephaner, fr: bière blanche, de: weißbier | weizenbier | hefeweizen | hefeweißbier | kristall | kristallweizen | franziskaner | maisel's | schneider weisse | weihenstephaner | schöfferhofer, nl: witbier, ru: пшеничное пиво | хугарден, zh: 白啤 | 福佳白, ja: ヴァイツェン, ko: 밀맥주 | 바이젠, bg: вайс бира, cs: pšeničné pivo, pl: piwo pszeniczne, uk: пшеничне пиво, he: ויינשטפן | פאולנר | הוגרדן | בירת חיטה, th: วีทเบียร์ }
+  names: { en: hefeweizen | weissbier | weizen | witbier | white beer | hoegaarden | blue moon | erdinger | paulaner | allagash white | shock top | hefe | belgian white | wheat ale | weiss | oberon | franziskaner | weihenstephaner, fr: bière blanche, de: weißbier | weizenbier | hefeweizen | hefeweißbier | kristall | kristallweizen | franziskaner | maisel's | schneider weisse | weihenstephaner | schöfferhofer, nl: witbier, ru: пшеничное пиво | хугарден, zh: 白啤 | 福佳白, ja: ヴァイツェン, ko: 밀맥주 | 바이젠, bg: вайс бира, cs: pšeničné pivo, pl: piwo pszeniczne, uk: пшеничне пиво, he: ויינשטפן | פאולנר | הוגרדן | בירת חיטה, th: วีทเบียร์, tr: buğday birası }
 
 non-alcoholic beer:
   is: barley
@@ -155,7 +155,7 @@ syrah:
   is: red wine
   usda: 174836
   per100g: { kcal: 83, protein: 0.1, carb: 2.6, fat: 0, fibre: 0, sugar: 0, sodium: 0, alcohol: 10.3 }
-  names: { en: shiraz | petite sirah, ru: шираз, zh: 西拉, bg: шираз, he: שיראז, ko: 쉬라즈, ja: シラー }
+  names: { en: shiraz | petite sirah, ru: шираз, zh: 西拉, bg: шираз, he: שיראז, ko: 쉬라즈, ja: シラー, tr: şiraz }
 
 malbec:
   is: red wine
@@ -273,7 +273,7 @@ vermouth:
   nearest: true
   per100g: { kcal: 152, protein: 0.2, carb: 11.7, fat: 0, fibre: 0, sugar: 1.1, sodium: 9, alcohol: 14.9 }
   serving: 60
-  names: { en: vermut | sweet vermouth | dry vermouth | lillet | cinzano | noilly prat | carpano | cocchi | dolin | punt e mes | dubonnet | martini rosso | martini bianco | antica formula | quinquina, es: vermut | vermú, de: wermut, ru: вермут | мартини бьянко, pt: vermute, he: ורמוט, el: βερμούτ, fr: noilly, ja: ベルモット }
+  names: { en: vermut | sweet vermouth | dry vermouth | lillet | cinzano | noilly prat | carpano | cocchi | dolin | punt e mes | dubonnet | martini rosso | martini bianco | antica formula | quinquina, es: vermut | vermú, de: wermut, ru: вермут | мартини бьянко, pt: vermute, he: ורמוט, el: βερμούτ, fr: noilly, ja: ベルモット, tr: vermut }
 
 sake:
   is: alcohol

@@ -7,7 +7,7 @@ soy sauce:
   usually: [gluten]
   role: sauce
   serving: 15
-  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว | โซยุ, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
+  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا | بالصويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว | โซยุ, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
 
 dark soy sauce:
   is: soy sauce
@@ -69,7 +69,7 @@ fish sauce:
   sometimes: [shellfish]
   role: seasoning
   serving: 10
-  names: { en: nam pla | nuoc mam | patis | colatura | garum | anchovy sauce | aekjeot, es: salsa de pescado, fr: sauce de poisson | sauce poisson | nuoc-mâm, it: salsa di pesce | colatura | colatura di alici, de: fischsauce | fischsoße, pt: molho de peixe, nl: vissaus, sv: fisksås, pl: sos rybny, cs: rybí omáčka, ru: рыбный соус, uk: рибний соус, bg: рибен сос, el: σάλτσα ψαριού, tr: balık sosu, ar: صلصة السمك, he: רוטב דגים | פיש סוס | נאם פלה | גארום, hi: फिश सॉस, th: น้ำปลา, vi: nước mắm | mắm, id: kecap ikan, ms: sos ikan, zh: 鱼露, ja: ナンプラー | 魚醤 | ヌクマム | しょっつる | ガルム, ko: 액젓 | 피시소스 | 피쉬소스 | 멸치액젓 | 까나리액젓 | 참치액 | 멜젓 | 어간장 }
+  names: { en: nam pla | nuoc mam | patis | colatura | garum | anchovy sauce | aekjeot, es: salsa de pescado, fr: sauce de poisson | sauce poisson | nuoc-mâm, it: salsa di pesce | colatura | colatura di alici, de: fischsauce | fischsoße, pt: molho de peixe, nl: vissaus, sv: fisksås, pl: sos rybny, cs: rybí omáčka, ru: рыбный соус, uk: рибний соус, bg: рибен сос, el: σάλτσα ψαριού, tr: balık sosu, ar: صلصة السمك | صوص السمك, he: רוטב דגים | פיש סוס | נאם פלה | גארום, hi: फिश सॉस, th: น้ำปลา, vi: nước mắm | mắm, id: kecap ikan, ms: sos ikan, zh: 鱼露, ja: ナンプラー | 魚醤 | ヌクマム | しょっつる | ガルム, ko: 액젓 | 피시소스 | 피쉬소스 | 멸치액젓 | 까나리액젓 | 참치액 | 멜젓 | 어간장 }
 
 fermented fish:
   is: fish
@@ -88,7 +88,7 @@ oyster sauce:
   tags: [sugar]
   role: sauce
   serving: 18
-  names: { en: oyster flavored sauce, es: salsa de ostras | salsa de ostión, fr: sauce d'huître | sauce aux huîtres | sauce huître, it: salsa di ostriche, de: austernsauce | austernsoße, pt: molho de ostra, nl: oestersaus, sv: ostronsås, pl: sos ostrygowy, cs: ústřicová omáčka, ru: устричный соус, uk: устричний соус, bg: сос от стриди | стриден сос, el: σάλτσα στρειδιών, tr: istiridye sosu, ar: صلصة المحار, he: רוטב צדפות | רוטב אויסטר | אויסטר סוס, hi: ऑयस्टर सॉस, th: น้ำมันหอย | ซอสหอยนางรม, vi: dầu hào | dầu hàu | sốt dầu hào, id: saus tiram | saos tiram | saori, ms: sos tiram | masak sos tiram, zh: 蚝油 | 蚝皇 | 耗油 | 毫油, ja: オイスターソース, ko: 굴소스 }
+  names: { en: oyster flavored sauce, es: salsa de ostras | salsa de ostión, fr: sauce d'huître | sauce aux huîtres | sauce huître, it: salsa di ostriche, de: austernsauce | austernsoße, pt: molho de ostra, nl: oestersaus, sv: ostronsås, pl: sos ostrygowy, cs: ústřicová omáčka, ru: устричный соус, uk: устричний соус, bg: сос от стриди | стриден сос, el: σάλτσα στρειδιών, tr: istiridye sosu, ar: صلصة المحار | صوص المحار | أويستر صوص, he: רוטב צדפות | רוטב אויסטר | אויסטר סוס, hi: ऑयस्टर सॉस, th: น้ำมันหอย | ซอสหอยนางรม, vi: dầu hào | dầu hàu | sốt dầu hào, id: saus tiram | saos tiram | saori, ms: sos tiram | masak sos tiram, zh: 蚝油 | 蚝皇 | 耗油 | 毫油, ja: オイスターソース, ko: 굴소스 }
 
 vegetarian oyster sauce:
   is: soy
@@ -156,7 +156,7 @@ mustard:
   allergens: [mustard]
   role: sauce
   serving: 10
-  names: { en: yellow mustard | american mustard | brown mustard | spicy mustard | deli mustard | sweet mustard | french mustard | kasundi | mostarda | gulden's | violet mustard | moutarde | senape | ballpark mustard, es: mostaza, fr: moutarde | à la diable, it: senape | mostarda, de: senf | mostrich, pt: mostarda, nl: mosterd, sv: senap | senaps, pl: musztarda | musztardowy, cs: hořčice | hořčičný | hořčicovo, ru: горчица | горчичный, uk: гірчиця | гірчичний, bg: горчица | горчичен | синап, el: μουστάρδα | σινάπι, tr: hardal | hardallı, ar: خردل | مستردة | ماسترد | مسطردة, he: חרדל, hi: सरसों | मस्टर्ड, th: มัสตาร์ด, vi: mù tạt | mù tạc, id: moster | mustar, ms: mustard, zh: 芥末 | 芥末酱 | 黄芥末 | 芥辣, ja: マスタード, ko: 겨자 }
+  names: { en: yellow mustard | american mustard | brown mustard | spicy mustard | deli mustard | sweet mustard | french mustard | kasundi | mostarda | gulden's | violet mustard | moutarde | senape | ballpark mustard, es: mostaza, fr: moutarde | à la diable, it: senape | mostarda, de: senf | mostrich, pt: mostarda, nl: mosterd, sv: senap | senaps, pl: musztarda | musztardowy, cs: hořčice | hořčičný | hořčicovo, ru: горчица | горчичный, uk: гірчиця | гірчичний, bg: горчица | горчичен | синап, el: μουστάρδα | σινάπι, tr: hardal | hardallı, ar: خردل | مستردة | ماسترد | مسطردة | موتارد, he: חרדל, hi: सरसों | मस्टर्ड, th: มัสตาร์ด, vi: mù tạt | mù tạc, id: moster | mustar, ms: mustard, zh: 芥末 | 芥末酱 | 黄芥末 | 芥辣, ja: マスタード, ko: 겨자 }
 
 english mustard:
   is: mustard
@@ -181,7 +181,7 @@ wholegrain mustard:
   nearest: true
   per100g: { kcal: 60, protein: 3.7, carb: 5.8, fat: 3.3, fibre: 4, sugar: 0.9, sodium: 1104 }
   sometimes: [sulphites]
-  names: { en: whole grain mustard | grain mustard | grainy mustard | seeded mustard | stone-ground mustard | creole mustard | pommery mustard, es: mostaza antigua, fr: moutarde à l'ancienne, ru: зернистая горчица, ja: 粒マスタード, ko: 홀그레인, he: חרדל גרגירים | חרדל גרגרים }
+  names: { en: whole grain mustard | grain mustard | grainy mustard | seeded mustard | stone-ground mustard | creole mustard | pommery mustard, es: mostaza antigua, fr: moutarde à l'ancienne, ru: зернистая горчица, ja: 粒マスタード, ko: 홀그레인, he: חרדל גרגירים | חרדל גרגרים, tr: taneli hardal }
 
 worcestershire sauce:
   usda: 171610
@@ -218,7 +218,7 @@ hot sauce:
   per100g: { kcal: 11, protein: 0.5, carb: 1.8, fat: 0.4, fibre: 0.3, sugar: 1.3, sodium: 2643 }
   role: sauce
   serving: 10
-  names: { en: tabasco | hot pepper sauce | louisiana hot sauce | cayenne pepper sauce | cholula | valentina | frank's red hot | texas pete | crystal hot sauce | tapatio | el yucateco | franks hot sauce | red hot sauce | redhot | truff sauce | pepper vinegar | pepper mash | chili water | fire sauce | diablo sauce | inferno sauce | atomic sauce | suicide sauce | ghost sauce | naga sauce, es: salsa picante, fr: sauce piquante, pt: molho de pimenta, pl: ostry sos | sos chilli, ru: табаско | острый соус, bg: лют сос, tr: acı sos, ar: شطة | صوص حار | تاباسكو, zh: 辣椒仔 | 辣椒酱 | 酸辣酱 | 辣酱, ja: タバスコ, ko: 핫소스, id: saus sambal | saos sambal | saos cabe | saus cabai | saus pedas | saos pedas | saos sambel | saus cabe, ms: sos cili | sos pedas, he: טבסקו | רוטב חריף | חריף אדום | חריף ירוק | חריף הבית | הוט סוס, el: ταμπάσκο, uk: табаско, cs: chilli omáčka }
+  names: { en: tabasco | hot pepper sauce | louisiana hot sauce | cayenne pepper sauce | cholula | valentina | frank's red hot | texas pete | crystal hot sauce | tapatio | el yucateco | franks hot sauce | red hot sauce | redhot | truff sauce | pepper vinegar | pepper mash | chili water | fire sauce | diablo sauce | inferno sauce | atomic sauce | suicide sauce | ghost sauce | naga sauce, es: salsa picante, fr: sauce piquante, pt: molho de pimenta, pl: ostry sos | sos chilli, ru: табаско | острый соус, bg: лют сос, tr: acı sos, ar: شطة | صوص حار | تاباسكو | هوت صوص | بسباس | معبوج, zh: 辣椒仔 | 辣椒酱 | 酸辣酱 | 辣酱, ja: タバスコ, ko: 핫소스, id: saus sambal | saos sambal | saos cabe | saus cabai | saus pedas | saos pedas | saos sambel | saus cabe, ms: sos cili | sos pedas, he: טבסקו | רוטב חריף | חריף אדום | חריף ירוק | חריף הבית | הוט סוס, el: ταμπάσκο, uk: табаско, cs: chilli omáčka }
 
 sriracha:
   is: chili
@@ -228,7 +228,7 @@ sriracha:
   tags: [sugar, fodmap]
   role: sauce
   serving: 12
-  names: { en: sriracha sauce | siracha, ru: шрирача, uk: шрірача, he: סרירצ'ה, th: ศรีราชา | ซอสพริก, vi: tương ớt, zh: 是拉差, ja: シラチャー, ko: 스리라차, el: σιράτσα }
+  names: { en: sriracha sauce | siracha, ru: шрирача, uk: шрірача, he: סרירצ'ה, th: ศรีราชา | ซอสพริก, vi: tương ớt, zh: 是拉差, ja: シラチャー, ko: 스리라차, el: σιράτσα, ar: سريراتشا | سيراتشا, tr: sriraça }
 
 red pepper paste:
   is: bell pepper
@@ -245,7 +245,7 @@ pickle relish:
   per100g: { kcal: 130, protein: 0.4, carb: 35.1, fat: 0.5, fibre: 1.1, sugar: 29.1, sodium: 811 }
   tags: [sugar]
   serving: 15
-  names: { en: relish | sweet relish | dill relish, bg: релиш, ru: релиш, uk: реліш, he: רליש }
+  names: { en: relish | sweet relish | dill relish, bg: релиш, ru: релиш, uk: реліш, he: רליש, ar: ريليش, tr: reliş }
 
 chutney:
   usda: 63409020
@@ -254,7 +254,7 @@ chutney:
   tags: [sugar]
   role: sauce
   serving: 25
-  names: { en: chatni | fruit chutney, cs: čatní, ru: чатни, uk: чатні, bg: чътни, el: τσάτνεϊ, ar: تشاتني, he: צ'אטני, hi: चटनी, ja: チャツネ, ko: 처트니 }
+  names: { en: chatni | fruit chutney, cs: čatní, ru: чатни, uk: чатні, bg: чътни, el: τσάτνεϊ, ar: تشاتني, he: צ'אטני, hi: चटनी, ja: チャツネ, ko: 처트니, tr: çatni }
 
 yeast extract:
   is: yeast
@@ -278,7 +278,7 @@ balsamic vinegar:
   per100g: { kcal: 88, protein: 0.5, carb: 17, fat: 0, fibre: 0, sugar: 15, sodium: 23 }
   usually: [sulphites]
   serving: 12
-  names: { en: balsamic | balsamico | aceto balsamico | aged balsamic, es: vinagre balsámico | balsámico | vinagre de módena | crema balsámica | crema de módena | crema de vinagre, fr: vinaigre balsamique | balsamique | crème de balsamique | crème balsamique, it: aceto balsamico | balsamico | crema di aceto balsamico | crema di balsamico | glassa balsamica, de: balsamico | balsamessig, pt: vinagre balsâmico | balsâmico, nl: balsamico, sv: balsamvinäger | balsamico, pl: ocet balsamiczny | balsamiczny, cs: balzamiko | balsamikový, ru: бальзамик | бальзамический, uk: бальзамік | бальзамічний, bg: балсамико | балсамов оцет | балсамов, el: βαλσάμικο | μπαλσάμικο, tr: balzamik, ar: بلسمك | خل بلسمي, he: בלסמי | בלסמיקו, hi: बाल्समिक, th: บัลซามิก, vi: giấm balsamic, id: cuka balsamik, ms: cuka balsamik, zh: 意大利黑醋 | 巴萨米克, ja: バルサミコ, ko: 발사믹 }
+  names: { en: balsamic | balsamico | aceto balsamico | aged balsamic, es: vinagre balsámico | balsámico | vinagre de módena | crema balsámica | crema de módena | crema de vinagre, fr: vinaigre balsamique | balsamique | crème de balsamique | crème balsamique, it: aceto balsamico | balsamico | crema di aceto balsamico | crema di balsamico | glassa balsamica, de: balsamico | balsamessig, pt: vinagre balsâmico | balsâmico, nl: balsamico, sv: balsamvinäger | balsamico, pl: ocet balsamiczny | balsamiczny, cs: balzamiko | balsamikový, ru: бальзамик | бальзамический, uk: бальзамік | бальзамічний, bg: балсамико | балсамов оцет | балсамов, el: βαλσάμικο | μπαλσάμικο, tr: balzamik | balsamik, ar: بلسمك | خل بلسمي | بلسميك, he: בלסמי | בלסמיקו, hi: बाल्समिक, th: บัลซามิก, vi: giấm balsamic, id: cuka balsamik, ms: cuka balsamik, zh: 意大利黑醋 | 巴萨米克, ja: バルサミコ, ko: 발사믹 }
 
 grape must:
   is: grape
@@ -296,21 +296,21 @@ wine vinegar:
   usda: 172240
   per100g: { kcal: 19, protein: 0, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 8 }
   usually: [sulphites]
-  names: { en: red wine vinegar | white wine vinegar | sherry vinegar | champagne vinegar | banyuls vinegar | moscatel vinegar | chardonnay vinegar, es: vinagre de jerez | vinagre de vino, fr: vinaigre de vin | vinaigre de xérès, it: aceto di vino, de: weinessig, ru: винный уксус, sv: vinvinäger, he: חומץ יין | חומץ בן יין | חומץ שרי }
+  names: { en: red wine vinegar | white wine vinegar | sherry vinegar | champagne vinegar | banyuls vinegar | moscatel vinegar | chardonnay vinegar, es: vinagre de jerez | vinagre de vino, fr: vinaigre de vin | vinaigre de xérès, it: aceto di vino, de: weinessig, ru: винный уксус, sv: vinvinäger, he: חומץ יין | חומץ בן יין | חומץ שרי, tr: üzüm sirkesi }
 
 cider vinegar:
   is: vinegar
   usda: 173469
   per100g: { kcal: 21, protein: 0, carb: 0.9, fat: 0, fibre: 0, sugar: 0.4, sodium: 5 }
   sometimes: [sulphites]
-  names: { en: apple cider vinegar | apple vinegar | acv, fr: vinaigre de cidre, de: apfelessig, es: vinagre de manzana | vinagre de sidra, he: חומץ תפוחים }
+  names: { en: apple cider vinegar | apple vinegar | acv, fr: vinaigre de cidre, de: apfelessig, es: vinagre de manzana | vinagre de sidra, he: חומץ תפוחים, ar: خل التفاح, tr: elma sirkesi }
 
 rice vinegar:
   is: vinegar
   usda: 172237
   nearest: true
   per100g: { kcal: 18, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
-  names: { en: rice wine vinegar | sushi vinegar, fr: vinaigre de riz, de: reisessig, zh: 米醋, ja: 米酢, es: vinagre de arroz, he: חומץ אורז }
+  names: { en: rice wine vinegar | sushi vinegar, fr: vinaigre de riz, de: reisessig, zh: 米醋, ja: 米酢, es: vinagre de arroz, he: חומץ אורז, tr: pirinç sirkesi }
 
 black vinegar:
   is: vinegar
@@ -371,7 +371,7 @@ orange blossom water:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: seasoning
   serving: 3
-  names: { en: orange blossom | orange flower water, es: azahar, fr: fleur d'oranger, ar: ماء الزهر, he: מי זהר | מי פריחת הדרים }
+  names: { en: orange blossom | orange flower water, es: azahar, fr: fleur d'oranger, ar: ماء الزهر | مازهر, he: מי זהר | מי פריחת הדרים }
 
 liquid smoke:
   usda: 94000100
@@ -393,7 +393,7 @@ baking powder:
   per100g: { kcal: 51, protein: 0.1, carb: 24.1, fat: 0, fibre: 0.2, sugar: 0, sodium: 7893 }
   role: seasoning
   serving: 2
-  names: { en: raising agent, tr: kabartma tozu | karbonat, he: אבקת אפייה }
+  names: { en: raising agent, tr: kabartma tozu | karbonat, he: אבקת אפייה, ar: بيكنج بودر }
 
 baking soda:
   usda: 175040
@@ -438,7 +438,7 @@ food coloring:
   tags: [processed]
   role: seasoning
   serving: 1
-  names: { en: food colouring | food dye | artificial color | artificial colour, es: colorante, fr: colorant, de: farbstoff, he: צבע מאכל }
+  names: { en: food colouring | food dye | artificial color | artificial colour, es: colorante, fr: colorant, de: farbstoff, he: צבע מאכל, tr: gıda boyası }
 
 edible gold:
   usda: 94000100

@@ -7,7 +7,7 @@ cured meat:
   per100g: { kcal: 407, protein: 22.6, carb: 1.6, fat: 33.7, fibre: 0, sugar: 0, sodium: 2260 }
   tags: [processed]
   serving: 60
-  names: { en: cold cuts | cold meats | deli meat | salumi | charcuterie meats | italian meats | deli meats | lunch meat | cured meats | boar's head, es: embutido | embutidos | fiambre | ibéricos | chacina | lomito ibérico | embuchado, fr: charcuterie | cochonnaille, it: salumi | affettati | mocetta | lonzino | lonza stagionata | culaccia | fiocchetto | slinzega | violino di capra, de: aufschnitt | wurstwaren, pt: enchidos | frios | embutidos, nl: vleeswaren, sv: chark | charkuterier, pl: wędlina | wędliny | baleron, cs: uzeniny, ru: копчёности | мясные деликатесы, uk: копченості | балик, bg: колбаси | саздърма | мезета сухи | бабек | старец | сушеница | кайзер, el: αλλαντικά, tr: şarküteri, ar: لحوم باردة, he: בשר מעושן | נקניקים | שרקוטרי | חזה אווז מעושן | אווז מעושן, hi: कोल्ड कट्स, th: โคลด์คัท, vi: thịt muối, id: daging olahan, ms: daging awet, zh: 腊味, ko: 샤퀴테리 }
+  names: { en: cold cuts | cold meats | deli meat | salumi | charcuterie meats | italian meats | deli meats | lunch meat | cured meats | boar's head, es: embutido | embutidos | fiambre | ibéricos | chacina | lomito ibérico | embuchado, fr: charcuterie | cochonnaille, it: salumi | affettati | mocetta | lonzino | lonza stagionata | culaccia | fiocchetto | slinzega | violino di capra, de: aufschnitt | wurstwaren, pt: enchidos | frios | embutidos, nl: vleeswaren, sv: chark | charkuterier, pl: wędlina | wędliny | baleron, cs: uzeniny, ru: копчёности | мясные деликатесы, uk: копченості | балик, bg: колбаси | саздърма | мезета сухи | бабек | старец | сушеница | кайзер, el: αλλαντικά, tr: şarküteri | kuru et | isli et, ar: لحوم باردة | لحوم مصنعة | كاشير, he: בשר מעושן | נקניקים | שרקוטרי | חזה אווז מעושן | אווז מעושן, hi: कोल्ड कट्स, th: โคลด์คัท, vi: thịt muối, id: daging olahan, ms: daging awet, zh: 腊味, ko: 샤퀴테리 }
 
 ham:
   is: cured meat
@@ -61,7 +61,7 @@ turkey bacon:
   tags: [processed]
   role: topping
   serving: 25
-  names: { en: turkey rasher, fr: lardons de volaille | lardons de dinde }
+  names: { en: turkey rasher, fr: lardons de volaille | lardons de dinde, ar: تركي بيكون }
 
 beef bacon:
   is: beef
@@ -70,7 +70,7 @@ beef bacon:
   tags: [processed]
   role: topping
   serving: 25
-  names: { en: beef rasher | veal bacon, tr: dana bacon | dana jambon | füme et, ar: بيف بيكون | بيكون بقري, id: daging asap | sapi asap | smoke beef | smoked beef | sei sapi | sei, he: בייקון בקר | בייקון טלה | בייקון עגל }
+  names: { en: beef rasher | veal bacon, tr: dana bacon | dana jambon | füme et | dana füme | kaburga füme, ar: بيف بيكون | بيكون بقري, id: daging asap | sapi asap | smoke beef | smoked beef | sei sapi | sei, he: בייקון בקר | בייקון טלה | בייקון עגל }
 
 pancetta:
   is: bacon
@@ -128,7 +128,7 @@ corned beef:
   sometimes: [mustard]
   tags: [processed]
   serving: 120
-  names: { en: salt beef | bully beef, de: pökelfleisch, nl: pekelvlees | zoutvlees, he: קורנביף | קורנדביף, id: kornet | cornet, zh: 咸牛肉, ja: コンビーフ, el: καβουρμάς }
+  names: { en: salt beef | bully beef, de: pökelfleisch, nl: pekelvlees | zoutvlees, he: קורנביף | קורנדביף, id: kornet | cornet, zh: 咸牛肉, ja: コンビーフ, el: καβουρμάς, ar: كورن بيف | بلوبيف }
 
 roast beef:
   is: beef
@@ -144,7 +144,7 @@ jerky:
   sometimes: [soy, gluten, fish]
   tags: [processed]
   serving: 30
-  names: { en: beef jerky | biltong | pipikaula | quanta, th: เนื้อสวรรค์, vi: bò khô | khô bò | khô gà | gà khô | trâu gác bếp | thịt gác bếp | khô heo | heo khô | khô nai, id: abon, zh: 牛肉干 | 肉脯 | 肉干, ja: ジャーキー, ko: 육포, it: coppiette, he: בילטונג | ג'רקי }
+  names: { en: beef jerky | biltong | pipikaula | quanta, th: เนื้อสวรรค์, vi: bò khô | khô bò | khô gà | gà khô | trâu gác bếp | thịt gác bếp | khô heo | heo khô | khô nai, id: abon, zh: 牛肉干 | 肉脯 | 肉干, ja: ジャーキー, ko: 육포, it: coppiette, he: בילטונג | ג'רקי, ar: قديد | خليع, tr: kurutulmuş et }
 
 pastirma:
   is: beef
@@ -161,7 +161,7 @@ deli turkey:
   per100g: { kcal: 106, protein: 14.8, carb: 2.2, fat: 3.8, fibre: 0, sugar: 0.9, sodium: 810 }
   tags: [processed]
   serving: 80
-  names: { en: smoked turkey | turkey ham | sliced turkey | turkey pastrami, es: jamón de pavo, fr: jambon de dinde, it: fesa di tacchino, de: putenschinken | putenbrustschinken | truthahnschinken, pt: peito de peru | blanquet | chester, tr: hindi füme | hindi jambon, ar: تركي مدخن | حبش مدخن | رومي مدخن | تيركي, bg: пуешко филе пушено | пуешка шунка, he: פסטרמה הודו | הודו מעושן | חזה הודו מעושן }
+  names: { en: smoked turkey | turkey ham | sliced turkey | turkey pastrami, es: jamón de pavo, fr: jambon de dinde, it: fesa di tacchino, de: putenschinken | putenbrustschinken | truthahnschinken, pt: peito de peru | blanquet | chester, tr: hindi füme | hindi jambon | hindi salam, ar: تركي مدخن | حبش مدخن | رومي مدخن | تيركي | سموك تركي | شرائح تركي | ديك رومي مدخن | صدر حبش, bg: пуешко филе пушено | пуешка шунка, he: פסטרמה הודו | הודו מעושן | חזה הודו מעושן }
 
 smoked pork:
   is: cured meat
@@ -197,7 +197,7 @@ sausage:
   sometimes: [gluten, soy, dairy, mustard, sulphites]
   tags: [processed]
   serving: 90
-  names: { en: sausage meat | sausage patty | sausage link | sausage crumbles | wurst | snag | saus | sausg | links sausage | boudin | chaurice | conecuh | red hots | texas hot guts | crepinette | saucisse | morteau | diots | little smokies | lil smokies | smokies | forcemeat | toulouse | knoblewurst | sausage crumble, es: salchicha | salchi, fr: saucisse, it: salsiccia | salsicce | pastin, de: wurst | würste | würstchen | würstl | würstel | wursteinlage, pt: linguiça | salsicha, nl: worst | worstje | saucijs, sv: korv, pl: kiełbasa | kiełbaski, cs: klobása | klobásky, ru: колбаса | колбаски, uk: ковбаса | ковбаски, bg: наденица | карначе | наденички | вурст | вурстчета | наденичка, el: λουκάνικο | λουκάνικα, tr: sosis | sosisli, ar: نقانق | سوسيس | هوت دوق, he: נקניקיה | נקניקיות | נקניק | צ'וריסוס | סלסיצ'ה | סוסג', hi: सॉसेज, th: ไส้กรอก | ซอสเซจ, vi: xúc xích | xúc xích xông khói | hồ lô, id: sosis | sossis | sozis | kanzler, ms: sosej | sosej jumbo | hotdog sosej | sosis, zh: 香肠 | 肉肠 | 烤肠 | 手掰肠 | 亲亲肠 | 脆皮肠 | 台湾肠 | 鸡尾肠 | 司华力肠 | 肠多多, ja: ソーセージ | 腸詰 | フランク, ko: 소세지바 | 살시챠 }
+  names: { en: sausage meat | sausage patty | sausage link | sausage crumbles | wurst | snag | saus | sausg | links sausage | boudin | chaurice | conecuh | red hots | texas hot guts | crepinette | saucisse | morteau | diots | little smokies | lil smokies | smokies | forcemeat | toulouse | knoblewurst | sausage crumble, es: salchicha | salchi, fr: saucisse, it: salsiccia | salsicce | pastin, de: wurst | würste | würstchen | würstl | würstel | wursteinlage, pt: linguiça | salsicha, nl: worst | worstje | saucijs, sv: korv, pl: kiełbasa | kiełbaski, cs: klobása | klobásky, ru: колбаса | колбаски, uk: ковбаса | ковбаски, bg: наденица | карначе | наденички | вурст | вурстчета | наденичка, el: λουκάνικο | λουκάνικα, tr: sosis | sosisli, ar: نقانق | سوسيس | هوت دوق | سوسج | صوصيص | سوسيج, he: נקניקיה | נקניקיות | נקניק | צ'וריסוס | סלסיצ'ה | סוסג', hi: सॉसेज, th: ไส้กรอก | ซอสเซจ, vi: xúc xích | xúc xích xông khói | hồ lô, id: sosis | sossis | sozis | kanzler, ms: sosej | sosej jumbo | hotdog sosej | sosis, zh: 香肠 | 肉肠 | 烤肠 | 手掰肠 | 亲亲肠 | 脆皮肠 | 台湾肠 | 鸡尾肠 | 司华力肠 | 肠多多, ja: ソーセージ | 腸詰 | フランク, ko: 소세지바 | 살시챠 }
 
 pork sausage:
   is: sausage
@@ -292,7 +292,7 @@ chorizo:
   usda: 25220710
   per100g: { kcal: 341, protein: 19.3, carb: 2.6, fat: 28.1, fibre: 0, sugar: 0, sodium: 983 }
   serving: 50
-  names: { en: chourico | linguica | chistorra | txistorra | spanish sausage | portuguese sausage | calabresa, es: chorizo | chistorra, pt: chouriço | calabresa | paio | chouriça, ru: чоризо, uk: чорізо, bg: чоризо | чорисо, el: τσορίθο, he: צ'וריסו, zh: 西班牙香肠, ja: チョリソー | チョリソ, ko: 초리조 | 초리죠 | 초리소, th: โชริโซ่ }
+  names: { en: chourico | linguica | chistorra | txistorra | spanish sausage | portuguese sausage | calabresa, es: chorizo | chistorra, pt: chouriço | calabresa | paio | chouriça, ru: чоризо, uk: чорізо, bg: чоризо | чорисо, el: τσορίθο, he: צ'וריסו, zh: 西班牙香肠, ja: チョリソー | チョリソ, ko: 초리조 | 초리죠 | 초리소, th: โชริโซ่, ar: تشوريزو }
 
 andouille:
   is: sausage
@@ -400,7 +400,7 @@ mortadella:
   per100g: { kcal: 311, protein: 16.4, carb: 3.1, fat: 25.4, fibre: 0, sugar: 0, sodium: 1246 }
   usually: [treeNuts]
   sometimes: [dairy]
-  names: { en: mortadela, es: mortadela, fr: mortadelle, pt: mortadela, ru: мортаделла, el: μορταδέλα, ar: مرتديلا, ja: モルタデッラ, it: mortazza, bg: мортадела, he: מורטדלה, ko: 모르타델라, zh: 摩泰台拉, th: มอร์ทาเดลลา }
+  names: { en: mortadela, es: mortadela, fr: mortadelle, pt: mortadela, ru: мортаделла, el: μορταδέλα, ar: مرتديلا, ja: モルタデッラ, it: mortazza, bg: мортадела, he: מורטדלה, ko: 모르타델라, zh: 摩泰台拉, th: มอร์ทาเดลลา, tr: mortadel }
 
 bologna:
   is: sausage

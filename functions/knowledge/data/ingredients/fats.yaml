@@ -26,25 +26,26 @@ sunflower oil:
   is: vegetable oil
   usda: 82108500
   per100g: { kcal: 900, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
-  names: { en: safflower oil, es: aceite de girasol, fr: huile de tournesol, de: sonnenblumenöl, ru: подсолнечное масло | ароматное масло, uk: соняшникова олія, nl: zonnebloemolie, el: ηλιέλαιο, he: שמן חמניות }
+  names: { en: safflower oil, es: aceite de girasol, fr: huile de tournesol, de: sonnenblumenöl, ru: подсолнечное масло | ароматное масло, uk: соняшникова олія, nl: zonnebloemolie, el: ηλιέλαιο, he: שמן חמניות, ar: زيت دوار الشمس | زيت عباد الشمس, tr: ayçiçek yağı | ayçiçeği yağı }
 
 canola oil:
   is: vegetable oil
   usda: 172336
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
-  names: { en: rapeseed oil | canola, fr: huile de colza, de: rapsöl, sv: rapsolja, zh: 菜籽油, ru: рапсовое масло, he: קנולה | שמן קנולה }
+  names: { en: rapeseed oil | canola, fr: huile de colza, de: rapsöl, sv: rapsolja, zh: 菜籽油, ru: рапсовое масло, he: קנולה | שמן קנולה, tr: kanola yağı }
 
 corn oil:
   is: vegetable oil
   usda: 82102000
   per100g: { kcal: 900, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
+  names: { ar: زيت الذرة, tr: mısır yağı | mısırözü yağı }
 
 soybean oil:
   is: vegetable oil
   usda: 171411
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   usually: [soy]
-  names: { en: soy oil | soya oil, es: aceite de soja, fr: huile de soja, de: sojaöl, zh: 大豆油 | 豆油, ja: 大豆油, ko: 콩기름, he: שמן סויה }
+  names: { en: soy oil | soya oil, es: aceite de soja, fr: huile de soja, de: sojaöl, zh: 大豆油 | 豆油, ja: 大豆油, ko: 콩기름, he: שמן סויה, tr: soya yağı }
 
 pumpkin seed oil:
   is: pumpkin seed
@@ -72,7 +73,7 @@ sesame oil:
   tags: [seedOil]
   role: fat
   serving: 5
-  names: { en: toasted sesame oil | gingelly oil, es: aceite de sésamo | aceite de ajonjolí, fr: huile de sésame, it: olio di sesamo, de: sesamöl, pt: óleo de gergelim | óleo de sésamo, nl: sesamolie, sv: sesamolja, pl: olej sezamowy, cs: sezamový olej, ru: кунжутное масло, uk: кунжутна олія, bg: сусамово олио | сусамово масло, el: σησαμέλαιο | σισαμέλαιο, tr: susam yağı, ar: زيت السمسم, he: שמן שומשום, hi: तिल का तेल, th: น้ำมันงา, vi: dầu mè | dầu vừng, id: minyak wijen, ms: minyak bijan, zh: 香油 | 麻油 | 芝麻油, ja: ごま油 | 胡麻油 | ゴマ油, ko: 참기름 }
+  names: { en: toasted sesame oil | gingelly oil, es: aceite de sésamo | aceite de ajonjolí, fr: huile de sésame, it: olio di sesamo, de: sesamöl, pt: óleo de gergelim | óleo de sésamo, nl: sesamolie, sv: sesamolja, pl: olej sezamowy, cs: sezamový olej, ru: кунжутное масло, uk: кунжутна олія, bg: сусамово олио | сусамово масло, el: σησαμέλαιο | σισαμέλαιο, tr: susam yağı, ar: زيت السمسم | سيرج, he: שמן שומשום, hi: तिल का तेल, th: น้ำมันงา, vi: dầu mè | dầu vừng, id: minyak wijen, ms: minyak bijan, zh: 香油 | 麻油 | 芝麻油, ja: ごま油 | 胡麻油 | ゴマ油, ko: 참기름 }
 
 coconut oil:
   is: coconut
@@ -80,7 +81,7 @@ coconut oil:
   per100g: { kcal: 892, protein: 0, carb: 0, fat: 99.1, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 10
-  names: { es: aceite de coco, fr: huile de coco, de: kokosöl | kokosfett, ru: кокосовое масло, zh: 椰子油, en: mct oil | mct, pt: óleo de coco, he: שמן קוקוס }
+  names: { es: aceite de coco, fr: huile de coco, de: kokosöl | kokosfett, ru: кокосовое масло, zh: 椰子油, en: mct oil | mct, pt: óleo de coco, he: שמן קוקוס, ar: زيت جوز الهند, tr: hindistan cevizi yağı }
 
 palm oil:
   usda: 171015
@@ -104,7 +105,7 @@ walnut oil:
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 8
-  names: { es: aceite de nuez, fr: huile de noix, it: olio di noci, de: walnussöl, ru: масло грецкого ореха, pl: olej z orzechów włoskich, bg: орехово масло, he: שמן אגוזים }
+  names: { es: aceite de nuez, fr: huile de noix, it: olio di noci, de: walnussöl, ru: масло грецкого ореха, pl: olej z orzechów włoskich, bg: орехово масло, he: שמן אגוזים, tr: ceviz yağı }
 
 nut oil:
   is: tree nut
@@ -112,7 +113,7 @@ nut oil:
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 8
-  names: { en: hazelnut oil | almond oil | pistachio oil | macadamia oil | argan oil, fr: huile de noisette | huile d'argan, de: haselnussöl | arganöl }
+  names: { en: hazelnut oil | almond oil | pistachio oil | macadamia oil | argan oil, fr: huile de noisette | huile d'argan, de: haselnussöl | arganöl, ar: زيت أركان, tr: fındık yağı }
 
 truffle oil:
   is: olive oil
@@ -120,7 +121,7 @@ truffle oil:
   nearest: true
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 2 }
   serving: 5
-  names: { es: aceite de trufa, fr: huile de truffe, it: olio al tartufo, de: trüffelöl, ru: трюфельное масло, zh: 松露油, ja: トリュフオイル, he: שמן כמהין }
+  names: { es: aceite de trufa, fr: huile de truffe, it: olio al tartufo, de: trüffelöl, ru: трюфельное масло, zh: 松露油, ja: トリュフオイル, he: שמן כמהין, ar: زيت الكمأة | زيت الترافل, tr: trüf yağı }
 
 margarine:
   usda: 81102000
@@ -162,7 +163,7 @@ lamb fat:
   per100g: { kcal: 639, protein: 9.4, carb: 0, fat: 66.4, fibre: 0, sugar: 0, sodium: 51 }
   role: fat
   serving: 12
-  names: { en: tail fat | mutton fat, ru: курдюк, tr: kuyruk yağı, ar: لية, he: שומן כבש | שומן טלה }
+  names: { en: tail fat | mutton fat, ru: курдюк, tr: kuyruk yağı | kuyruk | gömlek yağı | kuzu gömleği, ar: لية | شحم, he: שומן כבש | שומן טלה }
 
 duck fat:
   is: duck

@@ -47,7 +47,7 @@ tuna:
   usda: 172006
   per100g: { kcal: 130, protein: 29.2, carb: 0, fat: 0.6, fibre: 0, sugar: 0, sodium: 54 }
   serving: 120
-  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra | facera | mormo | contramormo | galete | atún listado | sangacho | tonyina, fr: thon | germon | albacore, it: tonno | mosciame | alalunga | buzzonaglia | tarantello | tonnina | alla tonnara, de: thunfisch | tunfisch | thon | thun, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos, ar: تونة | تونا, he: טונה | טונה אדומה | מגורו | מאגורו | טונה לבנה | אלבקור | בלו פין | ילו פין | טונו | אקאמי, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
+  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra | facera | mormo | contramormo | galete | atún listado | sangacho | tonyina, fr: thon | germon | albacore, it: tonno | mosciame | alalunga | buzzonaglia | tarantello | tonnina | alla tonnara, de: thunfisch | tunfisch | thon | thun, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos | ton, ar: تونة | تونا | طون, he: טונה | טונה אדומה | מגורו | מאגורו | טונה לבנה | אלבקור | בלו פין | ילו פין | טונו | אקאמי, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
 
 canned tuna:
   is: tuna
@@ -69,7 +69,7 @@ bonito:
   usda: 172005
   per100g: { kcal: 132, protein: 28.2, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 47 }
   serving: 120
-  names: { en: skipjack | katsuo, es: bonito | bonito del norte | melva | sarda | melva canutera, fr: bonite, it: palamita | tonnetto, de: bonito, pt: bonito, nl: boniet, sv: bonit, pl: pelamida, cs: tuňák pruhovaný, ru: бонито | пеламида, uk: боніто, bg: паламуд, el: παλαμίδα | λακέρδα, tr: palamut | lakerda | torik, ar: بلاميط, he: פלמידה | לקרדה | פלמידה לבנה | פלמידה אדומה, hi: बोनिटो, th: ปลาโอ, vi: cá ngừ vằn, id: cakalang | tongkol | ikan cue | pampis, ms: tongkol | ikan aya, zh: 鲣鱼, ja: 鰹 | かつお | カツオ, ko: 가다랑어 }
+  names: { en: skipjack | katsuo, es: bonito | bonito del norte | melva | sarda | melva canutera, fr: bonite, it: palamita | tonnetto, de: bonito, pt: bonito, nl: boniet, sv: bonit, pl: pelamida, cs: tuňák pruhovaný, ru: бонито | пеламида, uk: боніто, bg: паламуд, el: παλαμίδα | λακέρδα, tr: palamut | lakerda | torik | tombik balığı | çingene palamudu, ar: بلاميط, he: פלמידה | לקרדה | פלמידה לבנה | פלמידה אדומה, hi: बोनिटो, th: ปลาโอ, vi: cá ngừ vằn, id: cakalang | tongkol | ikan cue | pampis, ms: tongkol | ikan aya, zh: 鲣鱼, ja: 鰹 | かつお | カツオ, ko: 가다랑어 }
 
 bonito flakes:
   is: bonito
@@ -85,14 +85,14 @@ yellowtail:
   usda: 174248
   per100g: { kcal: 187, protein: 29.7, carb: 0, fat: 6.7, fibre: 0, sugar: 0, sodium: 50 }
   serving: 110
-  names: { en: hamachi | buri | amberjack | kanpachi | kampachi | hiramasa | kingfish | yellow tail, es: pez limón | medregal | serviola | lecha | lechola | vidriola | sirviola, fr: sériole, it: ricciola, de: gelbschwanzmakrele, pt: olho-de-boi | lírio | olhete, nl: geelstaart, sv: gulfenad seriola, pl: seriola, cs: kranas japonský, ru: лакедра | желтохвост | хамачи, uk: жовтохвіст, bg: жълтоопашка, el: μαγιάτικο, tr: akya, ar: هاماتشي, he: אינטיאס | ילוטייל | המאצ'י | טרחון | קמפאצ'י | אריען | שולה, hi: हमाची, th: ฮามาจิ | เยลโล่เทล | ปลาบุรี, vi: cá cam, id: ikan hamachi, ms: ikan hamachi, zh: 鰤鱼 | 油甘鱼 | 红甘, ja: ぶり | ブリ | 鰤 | はまち | ハマチ | かんぱち | カンパチ | ヒラマサ | いなだ | イナダ | わらさ | 勘八 | 間八 | ひらまさ | 寒ぶり | つばす | ひらす, ko: 방어 | 부시리 }
+  names: { en: hamachi | buri | amberjack | kanpachi | kampachi | hiramasa | kingfish | yellow tail, es: pez limón | medregal | serviola | lecha | lechola | vidriola | sirviola, fr: sériole, it: ricciola, de: gelbschwanzmakrele, pt: olho-de-boi | lírio | olhete, nl: geelstaart, sv: gulfenad seriola, pl: seriola, cs: kranas japonský, ru: лакедра | желтохвост | хамачи, uk: жовтохвіст, bg: жълтоопашка, el: μαγιάτικο, tr: akya | kuzu balığı | sarıkuyruk | liça, ar: هاماتشي, he: אינטיאס | ילוטייל | המאצ'י | טרחון | קמפאצ'י | אריען | שולה, hi: हमाची, th: ฮามาจิ | เยลโล่เทล | ปลาบุรี, vi: cá cam, id: ikan hamachi, ms: ikan hamachi, zh: 鰤鱼 | 油甘鱼 | 红甘, ja: ぶり | ブリ | 鰤 | はまち | ハマチ | かんぱち | カンパチ | ヒラマサ | いなだ | イナダ | わらさ | 勘八 | 間八 | ひらまさ | 寒ぶり | つばす | ひらす, ko: 방어 | 부시리 }
 
 mackerel:
   is: fish
   usda: 175120
   per100g: { kcal: 262, protein: 23.9, carb: 0, fat: 17.8, fibre: 0, sugar: 0, sodium: 83 }
   serving: 130
-  names: { en: saba | bangda | ayala | ayila | godeungeo | godeungo | hokke, es: caballa | verdel | macarela, fr: maquereau | lisette, it: sgombro, de: makrele | makrelen | steckerlfisch, pt: cavala, nl: makreel, sv: makrill, pl: makrela, cs: makrela, ru: скумбрия | макрель, uk: скумбрія, bg: скумрия, el: σκουμπρί | κολιός, tr: uskumru | kolyoz | çiroz, ar: ماكريل | إسقمري, he: מקרל | סקומבריה, hi: बांगड़ा | मैकेरल, th: ปลาทู | ปลาซาบะ | ซาบะ | ฮอกเกะ | ชิมะฮอกเกะ | ปลาฮอกเกะ, vi: cá saba | cá bạc má | saba | cá sapa, id: kembung | makarel | peda | ikan peda | ikan salem | gembung | ikan gembung | cue | cuwe, ms: kembung, zh: 鲭鱼 | 青花鱼 | 鲐鱼 | 鲭, ja: 鯖 | さば | サバ | 縞ほっけ | とろさば | 塩さば | 光り物 | ひかりもの, ko: 고등어 | 자반고등어 | 간고등어 | 고갈비 | 자반 }
+  names: { en: saba | bangda | ayala | ayila | godeungeo | godeungo | hokke, es: caballa | verdel | macarela, fr: maquereau | lisette, it: sgombro, de: makrele | makrelen | steckerlfisch, pt: cavala, nl: makreel, sv: makrill, pl: makrela, cs: makrela, ru: скумбрия | макрель, uk: скумбрія, bg: скумрия, el: σκουμπρί | κολιός, tr: uskumru | kolyoz | çiroz, ar: ماكريل | إسقمري | سكمبري, he: מקרל | סקומבריה, hi: बांगड़ा | मैकेरल, th: ปลาทู | ปลาซาบะ | ซาบะ | ฮอกเกะ | ชิมะฮอกเกะ | ปลาฮอกเกะ, vi: cá saba | cá bạc má | saba | cá sapa, id: kembung | makarel | peda | ikan peda | ikan salem | gembung | ikan gembung | cue | cuwe, ms: kembung, zh: 鲭鱼 | 青花鱼 | 鲐鱼 | 鲭, ja: 鯖 | さば | サバ | 縞ほっけ | とろさば | 塩さば | 光り物 | ひかりもの, ko: 고등어 | 자반고등어 | 간고등어 | 고갈비 | 자반 }
 
 horse mackerel:
   is: fish
@@ -105,14 +105,14 @@ spanish mackerel:
   is: fish
   usda: 173674
   per100g: { kcal: 158, protein: 23.6, carb: 0, fat: 6.3, fibre: 0, sugar: 0, sodium: 66 }
-  names: { en: king mackerel | sawara | surmai | seer fish | vanjaram | tanigue | tanigui | neymeen, es: sierra | carite, ar: كنعد, hi: सुरमई, th: ปลาอินทรี | ปลาอินทรีย์ | อินทรี, vi: cá thu, id: tenggiri, ms: tenggiri, zh: 鲅鱼 | 马鲛鱼 | 土魠, ja: 鰆 | さわら | サワラ, ko: 삼치 }
+  names: { en: king mackerel | sawara | surmai | seer fish | vanjaram | tanigue | tanigui | neymeen, es: sierra | carite, ar: كنعد | ديرك | دراك | كينج فيش, hi: सुरमई, th: ปลาอินทรี | ปลาอินทรีย์ | อินทรี, vi: cá thu, id: tenggiri, ms: tenggiri, zh: 鲅鱼 | 马鲛鱼 | 土魠, ja: 鰆 | さわら | サワラ, ko: 삼치 }
 
 sardine:
   is: fish
   usda: 26139180
   per100g: { kcal: 208, protein: 24.6, carb: 0, fat: 11.5, fibre: 0, sugar: 0, sodium: 307 }
   serving: 100
-  names: { en: pilchard | iwashi, es: sardina | sardinilla | parrocha | parrochas | xouba | xoubas | sardinas de bota, fr: sardine, it: sarda | sarde | sardine, de: sardine | sardinen, pt: sardinha | petinga, nl: sardine | sardientjes, sv: sardin | sardiner, pl: sardynka | sardynki, cs: sardinka | sardinky, ru: сардина | иваси, uk: сардина, bg: сардина, el: σαρδέλα | σαρδέλες, tr: sardalya, ar: سردين, he: סרדין | סרדינים, hi: सार्डिन, th: ปลาซาร์ดีน | ปลากระป๋อง, vi: cá mòi, id: sarden | dencis | lemuru, ms: sardin, zh: 沙丁鱼, ja: 鰯 | いわし | イワシ | サーディン | うるめ, ko: 정어리 }
+  names: { en: pilchard | iwashi, es: sardina | sardinilla | parrocha | parrochas | xouba | xoubas | sardinas de bota, fr: sardine, it: sarda | sarde | sardine, de: sardine | sardinen, pt: sardinha | petinga, nl: sardine | sardientjes, sv: sardin | sardiner, pl: sardynka | sardynki, cs: sardinka | sardinky, ru: сардина | иваси, uk: сардина, bg: сардина, el: σαρδέλα | σαρδέλες, tr: sardalya | papalina | tirsi | sardalye, ar: سردين, he: סרדין | סרדינים, hi: सार्डिन, th: ปลาซาร์ดีน | ปลากระป๋อง, vi: cá mòi, id: sarden | dencis | lemuru, ms: sardin, zh: 沙丁鱼, ja: 鰯 | いわし | イワシ | サーディン | うるめ, ko: 정어리 }
 
 anchovy:
   is: fish
@@ -156,7 +156,7 @@ whitebait:
   nearest: true
   per100g: { kcal: 124, protein: 22.6, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 77 }
   serving: 100
-  names: { en: shirasu | icefish | silverfish | jako, es: chanquetes, fr: blanchaille, it: bianchetti | latterini | neonata | gianchetti | rossetti, el: γόπα, tr: gümüş balığı, zh: 银鱼 | 白饭鱼 | 吻仔鱼 | 丁香小鱼干, ja: しらす | シラス | じゃこ | ちりめん | 白魚 | きびなご | ちりめんじゃこ | 釜揚げしらす | 小女子, ko: 뱅어 | 뱅어포, th: ปลาข้าวสาร | ปลาฉิ้งฉ้าง }
+  names: { en: shirasu | icefish | silverfish | jako, es: chanquetes, fr: blanchaille, it: bianchetti | latterini | neonata | gianchetti | rossetti, el: γόπα, tr: gümüş balığı, zh: 银鱼 | 白饭鱼 | 吻仔鱼 | 丁香小鱼干, ja: しらす | シラス | じゃこ | ちりめん | 白魚 | きびなご | ちりめんじゃこ | 釜揚げしらす | 小女子, ko: 뱅어 | 뱅어포, th: ปลาข้าวสาร | ปลาฉิ้งฉ้าง, ar: بزري | بساريا }
 
 smelt:
   is: fish
@@ -207,7 +207,7 @@ hake:
   nearest: true
   per100g: { kcal: 116, protein: 23.5, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 132 }
   serving: 170
-  names: { en: merluza, es: merluza | pescadilla | kokotxas | cocochas | brótola, fr: merlu | colin, it: nasello, de: seehecht | kap-seehecht, pt: pescada | merluza, nl: heek, sv: kummel, pl: morszczuk, cs: hejk | štikozubec, ru: хек, uk: хек, bg: хек | мерлуза, el: μερλούκιος, tr: berlam, ar: نازلي, he: מרלוזה, hi: हेक मछली, th: ปลาเฮก, vi: cá meluc, id: ikan hake, ms: ikan hake, zh: 无须鳕, ja: メルルーサ, ko: 민대구 }
+  names: { en: merluza, es: merluza | pescadilla | kokotxas | cocochas | brótola, fr: merlu | colin, it: nasello, de: seehecht | kap-seehecht, pt: pescada | merluza, nl: heek, sv: kummel, pl: morszczuk, cs: hejk | štikozubec, ru: хек, uk: хек, bg: хек | мерлуза, el: μερλούκιος, tr: berlam, ar: نازلي | ميرلا, he: מרלוזה, hi: हेक मछली, th: ปลาเฮก, vi: cá meluc, id: ikan hake, ms: ikan hake, zh: 无须鳕, ja: メルルーサ, ko: 민대구 }
 
 pollock:
   is: white fish
@@ -219,7 +219,7 @@ whiting:
   is: white fish
   usda: 175161
   per100g: { kcal: 116, protein: 23.5, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 132 }
-  names: { en: king george whiting | kisu | flathead | pouting | pout, es: bacaladilla | merlán, fr: merlan | tacaud, de: wittling | merlan, pt: badejo | faneca, nl: wijting, sv: vitling, ru: путассу | мерланг, bg: меджид | лихнус, tr: mezgit, ar: ميرلان, ja: 鱚 | きす | キス | こち, ko: 보리멸, pl: witlinek, uk: мерланг | путасу }
+  names: { en: king george whiting | kisu | flathead | pouting | pout, es: bacaladilla | merlán, fr: merlan | tacaud, de: wittling | merlan, pt: badejo | faneca, nl: wijting, sv: vitling, ru: путассу | мерланг, bg: меджид | лихнус, tr: mezgit | bakalyaro | mırlan, ar: ميرلان, ja: 鱚 | きす | キス | こち, ko: 보리멸, pl: witlinek, uk: мерланг | путасу }
 
 threadfin:
   is: fish
@@ -233,7 +233,7 @@ reef fish:
   usda: 173699
   nearest: true
   per100g: { kcal: 128, protein: 26.3, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 57 }
-  names: { en: parrotfish | triggerfish | hogfish | sheepshead | rabbitfish | wrasse | tautog | blackfish | tripletail | leatherjacket | tarakihi | blue eye trevalla | isaki | grunt | margate | amberjack collar | spot fish | porgie | pinfish | sea mullet | cabezon | opaleye | greenling | barrelfish | rosefish | almaco | uku | ulua | hebi | nairagi | shutome | moonfish | escolar belly | cusk eel | garrick | kob | john dory cheeks | morwong | nannygai | luderick | warehou | blue eye, es: pez loro | vieja | chita | pejesapo, it: aguglia, pt: peixe-porco | namorado, ru: вомер, el: σκάρος, ar: صافي | حريد | سيجان | شعور | جش | فسكر | مرجان | فريدي | بياض, id: baronang | kakatua | ekor kuning | kuwe | roa | kue lilin | ayam ayam | kerapu macan | kaneke | sukang | katamba, zh: 剥皮鱼 | 耗儿鱼 | 泥猛 | 青衣 | 苏眉 | 九肚鱼 | 池鱼 | 沙尖 | 虾虎鱼 | 马面鱼 | 龙头鱼 | 午仔鱼 | 沙尖鱼 | 红衫鱼, ja: カワハギ | グルクン | いさき | イサキ | うつぼ | ウツボ | めひかり | メヒカリ | はたはた | ハタハタ | かわはぎ | ほうぼう | とびうお | にぎす | めごち | はぜ, ko: 쥐치 | 곰치 | 물메기 | 양미리 | 임연수어 | 이면수 | 놀래미, vi: cá dìa | cá bò | cá bò da | cá bò hòm | cá đục | cá khoai | cá mó | cá nâu | cá sơn | cá nhồng | cá chỉ vàng | cá mai | cá chuồn | cá bè | cá sòng | cá nhái | cá gáy | cá tà ma | cá đổng | cá chìa vôi | cá ngân | cá sơn gà | cá tắc kè | cá kình | cá bã trầu | cá lạt | cá chẻm, ms: ikan sebelah laut | selayang | gelama | duri | mayong | parang | ikan parang | tamban | talang | pelaling | ikan jenahak, th: ปลาทราย | ปลาสำลี | ปลาสาก, tr: eşkina | granyöz | sarpa, he: ברקודה | מליטה | אראס | גומבר | מרמור }
+  names: { en: parrotfish | triggerfish | hogfish | sheepshead | rabbitfish | wrasse | tautog | blackfish | tripletail | leatherjacket | tarakihi | blue eye trevalla | isaki | grunt | margate | amberjack collar | spot fish | porgie | pinfish | sea mullet | cabezon | opaleye | greenling | barrelfish | rosefish | almaco | uku | ulua | hebi | nairagi | shutome | moonfish | escolar belly | cusk eel | garrick | kob | john dory cheeks | morwong | nannygai | luderick | warehou | blue eye, es: pez loro | vieja | chita | pejesapo, it: aguglia, pt: peixe-porco | namorado, ru: вомер, el: σκάρος, ar: صافي | حريد | سيجان | شعور | جش | فسكر | مرجان | فريدي | بياض | شعم | نقرور | قابط | بدح | لوت | سمك مكرونة | مليفة | براكودا | جربيدي | سرغوس | عندق | طرادي | كوفر | سمك بني | صبور, id: baronang | kakatua | ekor kuning | kuwe | roa | kue lilin | ayam ayam | kerapu macan | kaneke | sukang | katamba, zh: 剥皮鱼 | 耗儿鱼 | 泥猛 | 青衣 | 苏眉 | 九肚鱼 | 池鱼 | 沙尖 | 虾虎鱼 | 马面鱼 | 龙头鱼 | 午仔鱼 | 沙尖鱼 | 红衫鱼, ja: カワハギ | グルクン | いさき | イサキ | うつぼ | ウツボ | めひかり | メヒカリ | はたはた | ハタハタ | かわはぎ | ほうぼう | とびうお | にぎす | めごち | はぜ, ko: 쥐치 | 곰치 | 물메기 | 양미리 | 임연수어 | 이면수 | 놀래미, vi: cá dìa | cá bò | cá bò da | cá bò hòm | cá đục | cá khoai | cá mó | cá nâu | cá sơn | cá nhồng | cá chỉ vàng | cá mai | cá chuồn | cá bè | cá sòng | cá nhái | cá gáy | cá tà ma | cá đổng | cá chìa vôi | cá ngân | cá sơn gà | cá tắc kè | cá kình | cá bã trầu | cá lạt | cá chẻm, ms: ikan sebelah laut | selayang | gelama | duri | mayong | parang | ikan parang | tamban | talang | pelaling | ikan jenahak, th: ปลาทราย | ปลาสำลี | ปลาสาก, tr: eşkina | granyöz | sarpa | melanur | isparoz | kupes | lidaki | çitari | sokkan | ıskarmoz | baraküda | sargoz | hani balığı | lambuka | kikla | gopez | işkine, he: ברקודה | מליטה | אראס | גומבר | מרמור }
 
 hoki:
   is: white fish
@@ -294,7 +294,7 @@ sea bass:
   usda: 173694
   per100g: { kcal: 124, protein: 23.6, carb: 0, fat: 2.6, fibre: 0, sugar: 0, sodium: 87 }
   serving: 170
-  names: { en: seabass | bass | branzino | bronzino | striped bass | loup de mer | suzuki | stone bass | black bass | lavraki, es: lubina | róbalo, fr: loup de mer | filet de bar | bar de ligne | loup | bar grillé | bar rôti | pavé de bar | dos de bar | bar, it: branzino | spigola, de: wolfsbarsch | seebarsch, pt: robalo, nl: zeebaars, sv: havsabborre, pl: okoń morski | labraks, cs: mořský vlk, ru: сибас | сибасс, uk: сібас | сибас, bg: лаврак, el: λαβράκι, tr: levrek, ar: قاروص | سي باس, he: לברק | בר ים | סי באס | בס | באס | בראנזינו, hi: सी बास, th: ปลากะพง | กะพง | กระพง | ปลากระพง, vi: cá vược, id: ikan seabass, ms: ikan seabass, zh: 鲈鱼 | 鲈 | 海鲈, ja: スズキ | すずき | 鱸 | シーバス, ko: 농어 }
+  names: { en: seabass | bass | branzino | bronzino | striped bass | loup de mer | suzuki | stone bass | black bass | lavraki, es: lubina | róbalo, fr: loup de mer | filet de bar | bar de ligne | loup | bar grillé | bar rôti | pavé de bar | dos de bar | bar, it: branzino | spigola, de: wolfsbarsch | seebarsch, pt: robalo, nl: zeebaars, sv: havsabborre, pl: okoń morski | labraks, cs: mořský vlk, ru: сибас | сибасс, uk: сібас | сибас, bg: лаврак, el: λαβράκι, tr: levrek | ispendek, ar: قاروص | سي باس | لفراك | سمك براق, he: לברק | בר ים | סי באס | בס | באס | בראנזינו, hi: सी बास, th: ปลากะพง | กะพง | กระพง | ปลากระพง, vi: cá vược, id: ikan seabass, ms: ikan seabass, zh: 鲈鱼 | 鲈 | 海鲈, ja: スズキ | すずき | 鱸 | シーバス, ko: 농어 }
 
 chilean sea bass:
   is: white fish
@@ -309,7 +309,7 @@ sea bream:
   usda: 174241
   per100g: { kcal: 135, protein: 24.2, carb: 0, fat: 3.5, fibre: 0, sugar: 0, sodium: 54 }
   serving: 170
-  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón | orada, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse | tsipoura | tsipura, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit | trança, ar: دنيس | شعري | سبيطي, he: דניס | פרידה | צ'יפורה | ג'רבידה | מרמיר | סרגוס | דוראד, hi: सी ब्रीम, th: ปลามาได | มาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛 | たいの, ko: 도미 | 참돔 | 돔 }
+  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón | orada, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse | tsipoura | tsipura, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn, ru: дорадо | дорада | лещ, uk: дорадо | дорада | лящ, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit | trança | sinagrit, ar: دنيس | شعري | سبيطي | دوراد | أجاج | وراطة, he: דניס | פרידה | צ'יפורה | ג'רבידה | מרמיר | סרגוס | דוראד, hi: सी ब्रीम, th: ปลามาได | มาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛 | たいの, ko: 도미 | 참돔 | 돔 }
 
 snapper:
   is: white fish
@@ -323,7 +323,7 @@ grouper:
   usda: 171963
   per100g: { kcal: 118, protein: 24.8, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 53 }
   serving: 170
-  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou | thiof, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα, tr: lagos | orfoz | lahos, ar: هامور | وقار | ناجل | لقز, he: לוקוס | דקר, hi: ग्रूपर, th: ปลาเก๋า | เก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
+  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou | thiof, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα, tr: lagos | orfoz | lahos | grida, ar: هامور | وقار | ناجل | لقز, he: לוקוס | דקר, hi: ग्रूपर, th: ปลาเก๋า | เก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
 
 tilefish:
   is: white fish
@@ -407,7 +407,7 @@ rockfish:
   is: white fish
   usda: 175131
   per100g: { kcal: 109, protein: 22.2, carb: 0, fat: 1.6, fibre: 0, sugar: 0, sodium: 89 }
-  names: { en: redfish | ocean perch | scorpionfish | scorpion fish | rock cod | rascasse | nodoguro | lionfish | mebaru | ainame, es: cabracho | gallineta | escórpora, fr: rascasse | sébaste, it: scorfano, de: rotbarsch | goldbarsch | drachenkopf, pt: cantarilho | rascasso, nl: roodbaars, sv: kungsfisk | uer, pl: karmazyn, cs: okouník, ru: морской окунь | бычки | скорпена | морской ёрш, uk: морський окунь | бички, bg: попчета | скорпид, el: σκορπίνα, tr: iskorpit, ar: سمك العقرب, he: עקרבנון, th: ปลากะรังหัวโขน, vi: cá mặt quỷ, id: ikan lepu, ms: ikan lepu, zh: 石狗公, ja: のどぐろ | ノドグロ | メバル | カサゴ | きんき | キンキ | 赤魚 | あいなめ | アイナメ | おこぜ | オコゼ | 黒むつ | 赤むつ | ムツ | めばる | かさご | そい, ko: 우럭 | 볼락 | 적어 | 열기 | 장문볼락 }
+  names: { en: redfish | ocean perch | scorpionfish | scorpion fish | rock cod | rascasse | nodoguro | lionfish | mebaru | ainame, es: cabracho | gallineta | escórpora, fr: rascasse | sébaste, it: scorfano, de: rotbarsch | goldbarsch | drachenkopf, pt: cantarilho | rascasso, nl: roodbaars, sv: kungsfisk | uer, pl: karmazyn, cs: okouník, ru: морской окунь | бычки | скорпена | морской ёрш, uk: морський окунь | бички, bg: попчета | скорпид, el: σκορπίνα, tr: iskorpit | lipsoz | adabeyi, ar: سمك العقرب, he: עקרבנון, th: ปลากะรังหัวโขน, vi: cá mặt quỷ, id: ikan lepu, ms: ikan lepu, zh: 石狗公, ja: のどぐろ | ノドグロ | メバル | カサゴ | きんき | キンキ | 赤魚 | あいなめ | アイナメ | おこぜ | オコゼ | 黒むつ | 赤むつ | ムツ | めばる | かさご | そい, ko: 우럭 | 볼락 | 적어 | 열기 | 장문볼락 }
 
 pomfret:
   is: fish
@@ -421,7 +421,7 @@ croaker:
   usda: 171993
   nearest: true
   per100g: { kcal: 153, protein: 22.5, carb: 0, fat: 6.3, fibre: 0, sugar: 0, sodium: 96 }
-  names: { en: yellow croaker | corvina | meagre | red drum | black drum | mulloway | drum | weakfish, es: corvina, fr: filet de maigre | pavé de maigre | maigre, it: ombrina, de: adlerfisch, pt: corvina, el: μυλοκόπι | μελοκόπι, tr: minekop, he: מוסר ים | מוסר, zh: 黄鱼 | 黄花鱼, ja: イシモチ, ko: 조기 | 굴비 | 민어 | 부세 | 보리굴비, vi: cá đù | cá lù đù | cá sủ, nl: kandratiki | kandratikie | bang bang vis }
+  names: { en: yellow croaker | corvina | meagre | red drum | black drum | mulloway | drum | weakfish, es: corvina, fr: filet de maigre | pavé de maigre | maigre, it: ombrina, de: adlerfisch, pt: corvina, el: μυλοκόπι | μελοκόπι, tr: minekop | sarıağız | kaya levreği, he: מוסר ים | מוסר, zh: 黄鱼 | 黄花鱼, ja: イシモチ, ko: 조기 | 굴비 | 민어 | 부세 | 보리굴비, vi: cá đù | cá lù đù | cá sủ, nl: kandratiki | kandratikie | bang bang vis }
 
 hairtail:
   is: fish
@@ -483,7 +483,7 @@ carp:
   usda: 174185
   per100g: { kcal: 162, protein: 22.9, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 63 }
   serving: 180
-  names: { en: grass carp | crucian carp | rohu | katla | tench, es: carpa, fr: carpe, it: carpa, de: karpfen | schleie, pt: carpa, nl: karper, sv: karp, pl: karp | karpia | karaś, cs: kapr | kapří, ru: карп | карась | сазан | толстолобик, uk: короп | карась | товстолоб, bg: шаран | толстолоб | каракуда, el: κυπρίνος | γριβάδι, tr: sazan, ar: شبوط | مبروك سمك, he: קרפיון, hi: रोहू | कतला, th: ปลาไน | ปลาตะเพียน, vi: cá chép | cá trắm, id: ikan mas, ms: ikan kap, zh: 鲤鱼 | 草鱼 | 鲫鱼 | 鲩鱼 | 鲢鱼 | 鳙鱼 | 鲮鱼 | 武昌鱼 | 鲫 | 鲤 | 鲢 | 鲩 | 划水 | 岩鲤 | 花莲鱼, ja: 鯉 | フナ | 鮒, ko: 잉어 | 붕어 | 향어 }
+  names: { en: grass carp | crucian carp | rohu | katla | tench, es: carpa, fr: carpe, it: carpa, de: karpfen | schleie, pt: carpa, nl: karper, sv: karp, pl: karp | karpia | karaś, cs: kapr | kapří, ru: карп | карась | сазан | толстолобик, uk: короп | карась | товстолоб, bg: шаран | толстолоб | каракуда, el: κυπρίνος | γριβάδι, tr: sazan | inci kefali, ar: شبوط | مبروك سمك, he: קרפיון, hi: रोहू | कतला, th: ปลาไน | ปลาตะเพียน, vi: cá chép | cá trắm, id: ikan mas, ms: ikan kap, zh: 鲤鱼 | 草鱼 | 鲫鱼 | 鲩鱼 | 鲢鱼 | 鳙鱼 | 鲮鱼 | 武昌鱼 | 鲫 | 鲤 | 鲢 | 鲩 | 划水 | 岩鲤 | 花莲鱼, ja: 鯉 | フナ | 鮒, ko: 잉어 | 붕어 | 향어 }
 
 freshwater fish:
   is: fish
@@ -539,7 +539,7 @@ eel:
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
   tags: [scaleless]
   serving: 100
-  names: { en: freshwater eel | elver | lamprey | loach, es: anguila | angulas | lamprea | morena frita | morena en adobo, fr: anguille | lamproie, it: anguilla | capitone, de: aal, pt: enguia | lampreia, nl: paling | aal, sv: ål, pl: węgorz, cs: úhoř, ru: угорь | угря | угрём, uk: вугор | вугра | вугром | вугрем, bg: змиорка, el: χέλι, tr: yılan balığı, ar: ثعبان البحر | أنقليس | ثعابين, he: צלופח, hi: ईल | बाम मछली, th: ปลาไหล, vi: lươn | cá chình | cá kèo | chạch | cá chạch | chình | cá lạc | lịch | cá ninja, id: belut | sidat | lindung, ms: belut, zh: 鳗鱼 | 鳗 | 鳝鱼 | 黄鳝 | 鳝 | 泥鳅 | 鳅 | 鳝段 | 鳝丝 | 白鳝 | 鳗鲡 | 鳝片 | 七鳃鳗, ja: うなぎ | ウナギ | 鰻 | どじょう, ko: 장어 | 민물장어 | 미꾸라지 | 꼼장어 | 곰장어 | 먹장어 | 추어 }
+  names: { en: freshwater eel | elver | lamprey | loach, es: anguila | angulas | lamprea | morena frita | morena en adobo, fr: anguille | lamproie, it: anguilla | capitone, de: aal, pt: enguia | lampreia, nl: paling | aal, sv: ål, pl: węgorz, cs: úhoř, ru: угорь | угря | угрём, uk: вугор | вугра | вугром | вугрем, bg: змиорка, el: χέλι, tr: yılan balığı, ar: ثعبان البحر | أنقليس | ثعابين | حنشان, he: צלופח, hi: ईल | बाम मछली, th: ปลาไหล, vi: lươn | cá chình | cá kèo | chạch | cá chạch | chình | cá lạc | lịch | cá ninja, id: belut | sidat | lindung, ms: belut, zh: 鳗鱼 | 鳗 | 鳝鱼 | 黄鳝 | 鳝 | 泥鳅 | 鳅 | 鳝段 | 鳝丝 | 白鳝 | 鳗鲡 | 鳝片 | 七鳃鳗, ja: うなぎ | ウナギ | 鰻 | どじょう, ko: 장어 | 민물장어 | 미꾸라지 | 꼼장어 | 곰장어 | 먹장어 | 추어 }
 
 unagi:
   is: eel
@@ -570,7 +570,7 @@ shark:
   usda: 173697
   per100g: { kcal: 130, protein: 21, carb: 0, fat: 4.5, fibre: 0, sugar: 0, sodium: 79 }
   tags: [scaleless]
-  names: { en: dogfish | rock salmon | huss | shark fin | shark's fin | mako | gummy shark | flake fillet | battered flake | grilled flake, es: cazón | tiburón | tollo | marrajo | tintorera | caella | pintarroja, fr: requin | roussette | saumonette, it: palombo | verdesca | squalo, de: haifisch | schillerlocke | dornhai, pt: cação | tubarão, nl: haai, sv: haj, pl: rekin, cs: žralok, ru: акула, uk: акула, bg: акула, el: γαλέος, tr: köpek balığı, ar: سمك القرش, he: כריש, hi: शार्क, th: ฉลาม, vi: vi cá | cá mập | cá nhám, id: hiu | cucut, ms: ikan yu, zh: 鲨鱼 | 散翅 | 排翅 | 包翅 | 勾翅, ja: フカヒレ | ふかひれ | サメ | 梅水晶, ko: 상어 | 샥스핀 }
+  names: { en: dogfish | rock salmon | huss | shark fin | shark's fin | mako | gummy shark | flake fillet | battered flake | grilled flake, es: cazón | tiburón | tollo | marrajo | tintorera | caella | pintarroja, fr: requin | roussette | saumonette, it: palombo | verdesca | squalo, de: haifisch | schillerlocke | dornhai, pt: cação | tubarão, nl: haai, sv: haj, pl: rekin, cs: žralok, ru: акула, uk: акула, bg: акула, el: γαλέος, tr: köpek balığı, ar: سمك القرش | جرجور, he: כריש, hi: शार्क, th: ฉลาม, vi: vi cá | cá mập | cá nhám, id: hiu | cucut, ms: ikan yu, zh: 鲨鱼 | 散翅 | 排翅 | 包翅 | 勾翅, ja: フカヒレ | ふかひれ | サメ | 梅水晶, ko: 상어 | 샥스핀 }
 
 pufferfish:
   is: fish
@@ -593,7 +593,7 @@ smoked fish:
   usda: 26100190
   per100g: { kcal: 116, protein: 25.2, carb: 0, fat: 1, fibre: 0, sugar: 0, sodium: 763 }
   serving: 80
-  names: { en: smoked whitefish | tinapa, es: ahumados, fr: poisson fumé, de: räucherfisch | räucherplatte, nl: gerookte vis, ru: балык, id: ikan asap, ms: ikan salai, zh: 熏鱼, bg: пушена риба, cs: uzenáč, pl: ryba wędzona, he: דג מעושן, th: ปลากรอบรมควัน }
+  names: { en: smoked whitefish | tinapa, es: ahumados, fr: poisson fumé, de: räucherfisch | räucherplatte, nl: gerookte vis, ru: балык, id: ikan asap, ms: ikan salai, zh: 熏鱼, bg: пушена риба, cs: uzenáč, pl: ryba wędzona, he: דג מעושן, th: ปลากรอบรมควัน, ar: سمك مدخن, tr: füme balık | isli balık }
 
 fish maw:
   is: fish
@@ -626,7 +626,7 @@ tobiko:
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   sometimes: [soy, gluten]
   serving: 10
-  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו | מסאגו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes, bg: тобико, ar: توبيكو, th: โทบิโกะ }
+  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו | מסאגו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes, bg: тобико, ar: توبيكو, th: โทบิโกะ, tr: uçan balık yumurtası }
 
 cod roe:
   is: fish roe
@@ -649,7 +649,7 @@ bottarga:
   nearest: true
   per100g: { kcal: 264, protein: 24.6, carb: 4, fat: 17.9, fibre: 0, sugar: 0, sodium: 1500 }
   serving: 8
-  names: { en: botargo | karasumi | mullet roe, fr: poutargue | boutargue, it: bottarga, el: αυγοτάραχο, ar: بطارخ, zh: 乌鱼子, ja: からすみ | カラスミ, es: botarga | hueva de mújol, he: בוטרגה | בטרח, ko: 보타르가 }
+  names: { en: botargo | karasumi | mullet roe, fr: poutargue | boutargue, it: bottarga, el: αυγοτάραχο, ar: بطارخ, zh: 乌鱼子, ja: からすみ | カラスミ, es: botarga | hueva de mújol, he: בוטרגה | בטרח, ko: 보타르가, tr: mumlu havyar }
 
 surimi:
   is: fish

@@ -5,7 +5,7 @@ fruit:
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
   role: fruit
   serving: 80
-  names: { en: fresh fruit | seasonal fruit | mixed fruit | fruity | stone fruit, es: fruta | frutas, fr: fruit | fruits, it: frutta, de: obst | frucht | früchte, pt: fruta | frutas, nl: fruit | vruchten, sv: frukt, pl: owoce | owocowy, cs: ovoce | ovocný, ru: фрукты | фруктовый, uk: фрукти | фруктовий, bg: плодове | плодов | плод, el: φρούτα | φρούτων, tr: meyve | meyveli, ar: فواكه | فاكهة, he: פירות | פרי, hi: फल | फ्रूट, th: ผลไม้ | ฟรุต | ฟรุ๊ต | ฟรุตตี้, vi: trái cây | hoa quả, id: buah | buah-buahan, ms: buah | buah-buahan, zh: 水果 | 鲜果 | 杂果 | 果, ja: フルーツ | 果物 | 果実, ko: 과일 | 후르츠 | 프루트 | 프루츠 | 후르츠칵테일 | 생과일 | 과일컵 | 컵과일 | 조각과일 | 계절과일 | 가지과일 }
+  names: { en: fresh fruit | seasonal fruit | mixed fruit | fruity | stone fruit, es: fruta | frutas, fr: fruit | fruits, it: frutta, de: obst | frucht | früchte, pt: fruta | frutas, nl: fruit | vruchten, sv: frukt, pl: owoce | owocowy, cs: ovoce | ovocný, ru: фрукты | фруктовый, uk: фрукти | фруктовий, bg: плодове | плодов | плод, el: φρούτα | φρούτων, tr: meyve | meyveli, ar: فواكه | فاكهة | فروت, he: פירות | פרי, hi: फल | फ्रूट, th: ผลไม้ | ฟรุต | ฟรุ๊ต | ฟรุตตี้, vi: trái cây | hoa quả, id: buah | buah-buahan, ms: buah | buah-buahan, zh: 水果 | 鲜果 | 杂果 | 果, ja: フルーツ | 果物 | 果実, ko: 과일 | 후르츠 | 프루트 | 프루츠 | 후르츠칵테일 | 생과일 | 과일컵 | 컵과일 | 조각과일 | 계절과일 | 가지과일 }
 
 dried fruit:
   is: fruit
@@ -14,7 +14,7 @@ dried fruit:
   usually: [sulphites]
   tags: [fodmap]
   serving: 25
-  names: { es: fruta deshidratada, de: trockenfrüchte | dörrobst | backobst, pl: suszone owoce, cs: sušené ovoce, ru: сухофрукты, uk: сухофрукти, bg: сушени плодове, tr: kuru meyve | pestil | pestili, zh: 果干 | 果脯, ja: ドライフルーツ, ko: 건과일, nl: gedroogd fruit | zuidvruchten | tutti frutti, id: asam kandis, pt: frutas secas, he: פירות יבשים }
+  names: { es: fruta deshidratada, de: trockenfrüchte | dörrobst | backobst, pl: suszone owoce, cs: sušené ovoce, ru: сухофрукты, uk: сухофрукти, bg: сушени плодове, tr: kuru meyve | pestil | pestili, zh: 果干 | 果脯, ja: ドライフルーツ, ko: 건과일, nl: gedroogd fruit | zuidvruchten | tutti frutti, id: asam kandis, pt: frutas secas, he: פירות יבשים, ar: فواكه مجففة }
 
 candied fruit:
   is: fruit
@@ -23,21 +23,21 @@ candied fruit:
   sometimes: [sulphites]
   tags: [sugar]
   serving: 15
-  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, hi: पेठा, he: פירות מסוכרים }
+  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, hi: पेठा, he: פירות מסוכרים, tr: meyve şekerlemesi }
 
 berry:
   is: fruit
   usda: 63200100
   per100g: { kcal: 44, protein: 0.7, carb: 9.9, fat: 0.3, fibre: 2, sugar: 6.2, sodium: 0 }
   serving: 60
-  names: { en: berries | mixed berries | forest fruits | red fruits | summer berries | fruits of the forest | bumbleberry | olallieberry | triple berry | mixed berry | dewberry | juneberry | serviceberry | hedgerow | brambles | bramble berry | maqui, es: frutos rojos | frutos del bosque | bayas, fr: fruits rouges | fruits des bois | baies, it: frutti di bosco | frutti rossi | bacche, de: beere | beeren | waldbeeren | waldfrüchte, pt: frutas vermelhas | frutos vermelhos | frutos silvestres, nl: bessen | bosvruchten | rood fruit, sv: bär | skogsbär, pl: owoce leśne, cs: lesní ovoce | lesní plody, ru: ягоды | ягодный | лесные ягоды | ягода, uk: ягоди | ягідний | ягід, bg: горски плодове, el: φρούτα του δάσους | μούρα, tr: orman meyveleri | orman meyveli, ar: توت | توت مشكل, he: פירות יער, hi: बेरी, th: เบอร์รี่ | เบอรี่, vi: quả mọng, id: beri, ms: beri, zh: 莓果 | 浆果 | 莓 | 杂莓, ja: ベリー, ko: 베리 | 아로니아 }
+  names: { en: berries | mixed berries | forest fruits | red fruits | summer berries | fruits of the forest | bumbleberry | olallieberry | triple berry | mixed berry | dewberry | juneberry | serviceberry | hedgerow | brambles | bramble berry | maqui, es: frutos rojos | frutos del bosque | bayas, fr: fruits rouges | fruits des bois | baies, it: frutti di bosco | frutti rossi | bacche, de: beere | beeren | waldbeeren | waldfrüchte, pt: frutas vermelhas | frutos vermelhos | frutos silvestres, nl: bessen | bosvruchten | rood fruit, sv: bär | skogsbär, pl: owoce leśne, cs: lesní ovoce | lesní plody, ru: ягоды | ягодный | лесные ягоды | ягода, uk: ягоди | ягідний | ягід, bg: горски плодове, el: φρούτα του δάσους | μούρα, tr: orman meyveleri | orman meyveli | kırmızı meyveler | kırmızı meyveli, ar: توت | توت مشكل | بيري, he: פירות יער, hi: बेरी, th: เบอร์รี่ | เบอรี่, vi: quả mọng, id: beri, ms: beri, zh: 莓果 | 浆果 | 莓 | 杂莓, ja: ベリー, ko: 베리 | 아로니아 }
 
 tropical fruit:
   is: fruit
   usda: 63100100
   nearest: true
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance | cocona | camu camu | aguaje | borojó | corozo | feijoa, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일, ja: アセロラ, he: פירות טרופיים }
+  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance | cocona | camu camu | aguaje | borojó | corozo | feijoa, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일, ja: アセロラ, he: פירות טרופיים, ar: فواكه استوائية, tr: tropikal meyve }
 
 citrus:
   is: fruit
@@ -45,7 +45,7 @@ citrus:
   nearest: true
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 40
-  names: { en: citrus fruit | bergamot | buddha's hand | oro blanco | cedro | citron peel | tangelo | minneola | limequat | agrumi | agrumato | citrusy | rangpur, es: cítricos, fr: agrumes, it: agrumi | bergamotto | cedro, de: zitrus | zitrusfrüchte, pt: cítricos | citrinos, nl: citrusvruchten, sv: citrusfrukter, pl: cytrusy | cytrusowy, cs: citrusy, ru: цитрус | цитрусовый, uk: цитрус | цитрусовий, bg: цитруси, el: εσπεριδοειδή | περγαμόντο, tr: narenciye, ar: حمضيات, he: הדרים, hi: सिट्रस, th: ซิตรัส, vi: cam quýt, id: sitrus, ms: sitrus, zh: 柑橘, ja: 柑橘 | シトラス | だいだい | 日向夏 | はっさく, ko: 시트러스 }
+  names: { en: citrus fruit | bergamot | buddha's hand | oro blanco | cedro | citron peel | tangelo | minneola | limequat | agrumi | agrumato | citrusy | rangpur, es: cítricos, fr: agrumes, it: agrumi | bergamotto | cedro, de: zitrus | zitrusfrüchte, pt: cítricos | citrinos, nl: citrusvruchten, sv: citrusfrukter, pl: cytrusy | cytrusowy, cs: citrusy, ru: цитрус | цитрусовый, uk: цитрус | цитрусовий, bg: цитруси, el: εσπεριδοειδή | περγαμόντο, tr: narenciye | turunç | bergamot, ar: حمضيات, he: הדרים, hi: सिट्रस, th: ซิตรัส, vi: cam quýt, id: sitrus, ms: sitrus, zh: 柑橘, ja: 柑橘 | シトラス | だいだい | 日向夏 | はっさく, ko: 시트러스 }
 
 apple:
   is: fruit
@@ -59,7 +59,7 @@ pear:
   usda: 169118
   per100g: { kcal: 57, protein: 0.4, carb: 15.2, fat: 0.1, fibre: 3.1, sugar: 9.8, sodium: 1 }
   tags: [fodmap]
-  names: { en: williams pear | bosc | bartlett | anjou | d'anjou | comice | seckel | conference pear | forelle, es: pera | pera conferencia, fr: poire, it: pera | pere, de: birne | birnen | butterbirne | williamsbirne, pt: pera | pêra, nl: peer | peren, sv: päron, pl: gruszka | gruszkowy, cs: hruška | hruškový, ru: груша | грушевый, uk: груша | грушевий, bg: круша, el: αχλάδι, tr: armut, ar: كمثرى | إجاص, he: אגס | אגסים, hi: नाशपाती, th: ลูกแพร์ | สาลี่, vi: lê, id: pir, ms: pir, zh: 梨, ja: 洋梨 | 洋なし | ラフランス, ko: 서양배 }
+  names: { en: williams pear | bosc | bartlett | anjou | d'anjou | comice | seckel | conference pear | forelle, es: pera | pera conferencia, fr: poire, it: pera | pere, de: birne | birnen | butterbirne | williamsbirne, pt: pera | pêra, nl: peer | peren, sv: päron, pl: gruszka | gruszkowy, cs: hruška | hruškový, ru: груша | грушевый, uk: груша | грушевий, bg: круша, el: αχλάδι, tr: armut, ar: كمثرى | إجاص | عرموط | انجاص, he: אגס | אגסים, hi: नाशपाती, th: ลูกแพร์ | สาลี่, vi: lê, id: pir, ms: pir, zh: 梨, ja: 洋梨 | 洋なし | ラフランス, ko: 서양배 }
 
 asian pear:
   is: pear
@@ -86,7 +86,7 @@ nectarine:
   is: peach
   usda: 169914
   per100g: { kcal: 44, protein: 1.1, carb: 10.6, fat: 0.3, fibre: 1.7, sugar: 7.9, sodium: 0 }
-  names: { es: nectarina, it: pesca noce | nettarina, de: nektarine, ru: нектарин, zh: 油桃, cs: nektarinka, el: νεκταρίνι, bg: нектарина, pl: nektarynka, tr: nektarin, he: נקטרינה, sv: nektarin, fr: brugnon }
+  names: { es: nectarina, it: pesca noce | nettarina, de: nektarine, ru: нектарин, zh: 油桃, cs: nektarinka, el: νεκταρίνι, bg: нектарина, pl: nektarynka, tr: nektarin, he: נקטרינה, sv: nektarin, fr: brugnon, ar: نكتارين }
 
 apricot:
   is: fruit
@@ -102,7 +102,7 @@ dried apricot:
   per100g: { kcal: 241, protein: 3.4, carb: 62.6, fat: 0.5, fibre: 7.3, sugar: 53.4, sodium: 10 }
   usually: [sulphites]
   serving: 25
-  names: { es: orejones, ru: курага | урюк, uk: курага, tr: kuru kayısı }
+  names: { es: orejones, ru: курага | урюк, uk: курага, tr: kuru kayısı | gün kurusu, ar: مشمشية }
 
 plum:
   is: fruit
@@ -110,14 +110,14 @@ plum:
   per100g: { kcal: 46, protein: 0.7, carb: 11.4, fat: 0.3, fibre: 1.4, sugar: 9.9, sodium: 0 }
   tags: [fodmap]
   serving: 60
-  names: { en: damson | greengage | mirabelle | sloe | pluot | aprium | davidson plum | kakadu plum | santa rosa plum | victoria plum | plumcot | beach plum, es: ciruela, fr: prune | mirabelle | quetsche | reine-claude, it: prugna | susina, de: pflaume | zwetschge | zwetschke | pflaumen | zwetsche, pt: ameixa, nl: pruim | pruimen, sv: plommon, pl: śliwka | śliwkowy | mirabelki | węgierki, cs: švestka | švestkový, ru: слива | сливовый | алыча, uk: слива | сливовий, bg: слива | сливи, el: δαμάσκηνο, tr: erik | mürdüm | mürdüm eriği, ar: برقوق, he: שזיף | שזיפים, hi: आलूबुखारा, th: พลัม, vi: mận, id: prem, ms: plum, zh: 李子 | 梅子 | 布冧 | 青梅 | 梅, ja: プラム | すもも, ko: 자두 | 매실 }
+  names: { en: damson | greengage | mirabelle | sloe | pluot | aprium | davidson plum | kakadu plum | santa rosa plum | victoria plum | plumcot | beach plum, es: ciruela, fr: prune | mirabelle | quetsche | reine-claude, it: prugna | susina, de: pflaume | zwetschge | zwetschke | pflaumen | zwetsche, pt: ameixa, nl: pruim | pruimen, sv: plommon, pl: śliwka | śliwkowy | mirabelki | węgierki, cs: švestka | švestkový, ru: слива | сливовый | алыча, uk: слива | сливовий, bg: слива | сливи, el: δαμάσκηνο, tr: erik | mürdüm | mürdüm eriği | can erik, ar: برقوق | جانرك, he: שזיף | שזיפים, hi: आलूबुखारा, th: พลัม, vi: mận, id: prem, ms: plum, zh: 李子 | 梅子 | 布冧 | 青梅 | 梅, ja: プラム | すもも, ko: 자두 | 매실 }
 
 prune:
   is: plum
   usda: 168162
   per100g: { kcal: 240, protein: 2.2, carb: 63.9, fat: 0.4, fibre: 7.1, sugar: 38.1, sodium: 2 }
   serving: 30
-  names: { en: dried plum, es: ciruela pasa, fr: pruneau, de: backpflaume | dörrpflaume, pl: suszona śliwka, ru: чернослив, uk: чорнослив, ar: قراصيا, zh: 西梅, ja: プルーン, bg: сушени сливи, sv: katrinplommon | sviskon, cs: sušené švestky, nl: gedroogde pruimen, pt: ameixa seca | ameixa preta, th: พรุน, he: שזיפים מיובשים | שזיף מיובש }
+  names: { en: dried plum, es: ciruela pasa, fr: pruneau, de: backpflaume | dörrpflaume, pl: suszona śliwka, ru: чернослив, uk: чорнослив, ar: قراصيا, zh: 西梅, ja: プルーン, bg: сушени сливи, sv: katrinplommon | sviskon, cs: sušené švestky, nl: gedroogde pruimen, pt: ameixa seca | ameixa preta, th: พรุน, he: שזיפים מיובשים | שזיף מיובש, tr: kuru erik }
 
 umeboshi:
   is: plum
@@ -157,7 +157,7 @@ grape:
   usda: 174683
   per100g: { kcal: 69, protein: 0.7, carb: 18.1, fat: 0.2, fibre: 0.9, sugar: 15.5, sodium: 2 }
   serving: 60
-  names: { en: muscat grape | concord grape | shine muscat | verjus | angoor | angoori | muscadine | scuppernong | concord | champagne grape | verjuice | cotton candy grape, es: uva | uvas, fr: raisin, it: uva, de: traube | trauben | weintrauben, pt: uva, nl: druif | druiven, sv: vindruvor | druvor, pl: winogrona, cs: hrozny | hroznové víno | hrozen, ru: виноград | виноградный, uk: виноград, bg: грозде, el: σταφύλι, tr: üzüm | koruk, ar: عنب, he: ענבים, hi: अंगूर, th: องุ่น, vi: nho, id: anggur, ms: anggur, zh: 葡萄 | 提子 | 青提, ja: ぶどう | ブドウ | 葡萄 | グレープ | マスカット | 巨峰, ko: 포도 | 청포도 | 샤인머스캣 | 거봉 | 샤인머스켓 | 적포도 | 캠벨 | 머루 | 사인머스켓 | 캠벨포도 }
+  names: { en: muscat grape | concord grape | shine muscat | verjus | angoor | angoori | muscadine | scuppernong | concord | champagne grape | verjuice | cotton candy grape, es: uva | uvas, fr: raisin, it: uva, de: traube | trauben | weintrauben, pt: uva, nl: druif | druiven, sv: vindruvor | druvor, pl: winogrona, cs: hrozny | hroznové víno | hrozen, ru: виноград | виноградный, uk: виноград, bg: грозде, el: σταφύλι, tr: üzüm | koruk, ar: عنب | حصرم, he: ענבים, hi: अंगूर, th: องุ่น, vi: nho, id: anggur, ms: anggur, zh: 葡萄 | 提子 | 青提, ja: ぶどう | ブドウ | 葡萄 | グレープ | マスカット | 巨峰, ko: 포도 | 청포도 | 샤인머스캣 | 거봉 | 샤인머스켓 | 적포도 | 캠벨 | 머루 | 사인머스켓 | 캠벨포도 }
 
 raisin:
   is: grape
@@ -173,14 +173,14 @@ strawberry:
   is: berry
   usda: 167762
   per100g: { kcal: 32, protein: 0.7, carb: 7.7, fat: 0.3, fibre: 2, sugar: 4.9, sodium: 1 }
-  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy | truskaweczka | poziomki, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري, he: תות | תותים | תות שדה | סטרוברי, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่ | สตอรเบอรรี่ | สตอร์เบอรี่ | สตอเบอรรี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
+  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy | truskaweczka | poziomki, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري | توت أرضي, he: תות | תותים | תות שדה | סטרוברי, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่ | สตอรเบอรรี่ | สตอร์เบอรี่ | สตอเบอรรี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
 
 raspberry:
   is: berry
   usda: 167755
   per100g: { kcal: 52, protein: 1.2, carb: 11.9, fat: 0.7, fibre: 6.5, sugar: 4.4, sodium: 1 }
   serving: 40
-  names: { en: raspberries | framboise | blue raspberry | razz | tayberry | black raspberry | wineberry | razzleberry, es: frambuesa, fr: framboise, it: lampone | lamponi, de: himbeere | himbeer | himbeeren, pt: framboesa, nl: framboos | frambozen, sv: hallon, pl: malina | malinowy, cs: malina | malinový, ru: малина | малиновый, uk: малина | малиновий, bg: малина | малинов, el: σμέουρο | φραμπουάζ, tr: ahududu | frambuaz, ar: توت العليق | توت أحمر, he: פטל, hi: रास्पबेरी, th: ราสเบอร์รี่, vi: phúc bồn tử | mâm xôi, id: rasberi | frambos, ms: rasberi, zh: 树莓 | 覆盆子 | 红桑子, ja: ラズベリー | フランボワーズ | 木苺, ko: 라즈베리 | 산딸기 | 복분자 }
+  names: { en: raspberries | framboise | blue raspberry | razz | tayberry | black raspberry | wineberry | razzleberry, es: frambuesa, fr: framboise, it: lampone | lamponi, de: himbeere | himbeer | himbeeren, pt: framboesa, nl: framboos | frambozen, sv: hallon, pl: malina | malinowy, cs: malina | malinový, ru: малина | малиновый, uk: малина | малиновий, bg: малина | малинов, el: σμέουρο | φραμπουάζ, tr: ahududu | frambuaz, ar: توت العليق | توت أحمر | فرامبواز | رازبري, he: פטל, hi: रास्पबेरी, th: ราสเบอร์รี่, vi: phúc bồn tử | mâm xôi, id: rasberi | frambos, ms: rasberi, zh: 树莓 | 覆盆子 | 红桑子, ja: ラズベリー | フランボワーズ | 木苺, ko: 라즈베리 | 산딸기 | 복분자 }
 
 blueberry:
   is: berry
@@ -195,14 +195,14 @@ blackberry:
   per100g: { kcal: 43, protein: 1.4, carb: 9.6, fat: 0.5, fibre: 5.3, sugar: 4.9, sodium: 1 }
   tags: [fodmap]
   serving: 40
-  names: { en: blackberries | boysenberry | marionberry | loganberry, es: mora | zarzamora, fr: mûre, it: mora | more, de: brombeere | brombeer, pt: amora, nl: braam | bramen, sv: björnbär | salmbär, pl: jeżyna, cs: ostružina, ru: ежевика, uk: ожина, bg: къпина, el: βατόμουρο, tr: böğürtlen, ar: توت أسود, he: פטל שחור, hi: ब्लैकबेरी, th: แบล็กเบอร์รี่, vi: mâm xôi đen, id: beri hitam, ms: beri hitam, zh: 黑莓, ja: ブラックベリー, ko: 블랙베리 }
+  names: { en: blackberries | boysenberry | marionberry | loganberry, es: mora | zarzamora, fr: mûre, it: mora | more, de: brombeere | brombeer, pt: amora, nl: braam | bramen, sv: björnbär | salmbär, pl: jeżyna, cs: ostružina, ru: ежевика, uk: ожина, bg: къпина, el: βατόμουρο, tr: böğürtlen, ar: توت أسود | بلاك بيري, he: פטל שחור, hi: ब्लैकबेरी, th: แบล็กเบอร์รี่, vi: mâm xôi đen, id: beri hitam, ms: beri hitam, zh: 黑莓, ja: ブラックベリー, ko: 블랙베리 }
 
 cranberry:
   is: berry
   usda: 171722
   per100g: { kcal: 46, protein: 0.5, carb: 12, fat: 0.1, fibre: 3.6, sugar: 4.3, sodium: 2 }
   serving: 25
-  names: { en: cranberries, es: arándano rojo, fr: canneberge, it: mirtillo rosso, de: cranberry | moosbeere, pt: arando | oxicoco, nl: veenbes | cranberry, sv: tranbär, pl: żurawina | żurawinowy, cs: brusinky | brusinkový | klikva, ru: клюква | клюквенный, uk: журавлина, bg: червена боровинка, el: κράνμπερι, tr: turna yemişi | kızılcık, ar: توت بري, he: חמוציות, hi: क्रैनबेरी, th: แครนเบอร์รี่, vi: nam việt quất, id: kranberi, ms: kranberi, zh: 蔓越莓 | 小红莓, ja: クランベリー, ko: 크랜베리 }
+  names: { en: cranberries, es: arándano rojo, fr: canneberge, it: mirtillo rosso, de: cranberry | moosbeere, pt: arando | oxicoco, nl: veenbes | cranberry, sv: tranbär, pl: żurawina | żurawinowy, cs: brusinky | brusinkový | klikva, ru: клюква | клюквенный, uk: журавлина, bg: червена боровинка, el: κράνμπερι, tr: turna yemişi | kızılcık, ar: توت بري | كرانبري, he: חמוציות, hi: क्रैनबेरी, th: แครนเบอร์รี่, vi: nam việt quất, id: kranberi, ms: kranberi, zh: 蔓越莓 | 小红莓, ja: クランベリー, ko: 크랜베리 }
 
 dried cranberry:
   is: cranberry
@@ -247,7 +247,7 @@ physalis:
   usda: 173043
   per100g: { kcal: 53, protein: 1.9, carb: 11.2, fat: 0.7, fibre: 0, sugar: 0, sodium: 0 }
   serving: 20
-  names: { en: cape gooseberry | goldenberry | ground cherry, es: uchuva | aguaymanto, ru: физалис, pt: fisális }
+  names: { en: cape gooseberry | goldenberry | ground cherry, es: uchuva | aguaymanto, ru: физалис, pt: fisális, tr: altın çilek }
 
 elderberry:
   is: berry
@@ -301,7 +301,7 @@ goji berry:
   per100g: { kcal: 349, protein: 14.3, carb: 77.1, fat: 0.4, fibre: 13, sugar: 45.6, sodium: 298 }
   role: topping
   serving: 8
-  names: { en: goji | wolfberry, vi: kỷ tử, zh: 枸杞 | 杞子, ja: クコの実, ko: 구기자, cs: kustovnice, bg: годжи, he: גוג'י ברי | גוג'י }
+  names: { en: goji | wolfberry, vi: kỷ tử, zh: 枸杞 | 杞子, ja: クコの実, ko: 구기자, cs: kustovnice, bg: годжи, he: גוג'י ברי | גוג'י, tr: kurt üzümü }
 
 açaí:
   is: berry
@@ -309,7 +309,7 @@ açaí:
   nearest: true
   per100g: { kcal: 64, protein: 1.2, carb: 15.7, fat: 0.4, fibre: 5, sugar: 10.7, sodium: 1 }
   serving: 100
-  names: { en: acai berry, pt: açaí, ru: асаи, zh: 巴西莓, ja: アサイー, ko: 아사이, he: אסאי }
+  names: { en: acai berry, pt: açaí, ru: асаи, zh: 巴西莓, ja: アサイー, ko: 아사이, he: אסאי, ar: أساي }
 
 lemon:
   is: citrus
@@ -323,14 +323,14 @@ lemon juice:
   is: lemon
   usda: 167747
   per100g: { kcal: 22, protein: 0.4, carb: 6.9, fat: 0.2, fibre: 0.3, sugar: 2.5, sodium: 1 }
-  names: { es: zumo de limón | jugo de limón, fr: jus de citron, it: succo di limone | all'agro, de: zitronensaft, nl: citroensap, ru: лимонный сок, he: מיץ לימון }
+  names: { es: zumo de limón | jugo de limón, fr: jus de citron, it: succo di limone | all'agro, de: zitronensaft, nl: citroensap, ru: лимонный сок, he: מיץ לימון, tr: limon suyu }
 
 lemon zest:
   is: lemon
   usda: 167749
   per100g: { kcal: 47, protein: 1.5, carb: 16, fat: 0.3, fibre: 10.6, sugar: 4.2, sodium: 6 }
   serving: 2
-  names: { en: lemon peel | lemon rind | zest, es: ralladura de limón, fr: zeste, it: scorza di limone, de: zitronenschale | zitronenabrieb, ru: цедра, he: גרידת לימון }
+  names: { en: lemon peel | lemon rind | zest, es: ralladura de limón, fr: zeste, it: scorza di limone, de: zitronenschale | zitronenabrieb, ru: цедра, he: גרידת לימון, tr: limon kabuğu }
 
 preserved lemon:
   is: lemon
@@ -338,7 +338,7 @@ preserved lemon:
   nearest: true
   per100g: { kcal: 145, protein: 1, carb: 3.8, fat: 15.3, fibre: 3.3, sugar: 0.5, sodium: 1556 }
   serving: 10
-  names: { en: pickled lemon | salted lemon, fr: citron confit, de: salzzitrone, he: לימון כבוש }
+  names: { en: pickled lemon | salted lemon, fr: citron confit, de: salzzitrone, he: לימון כבוש, ar: ليمون معصفر | ليمون مخلل | حامض مصير }
 
 lime:
   is: citrus
@@ -346,7 +346,7 @@ lime:
   per100g: { kcal: 30, protein: 0.7, carb: 10.5, fat: 0.2, fibre: 2.8, sugar: 1.7, sodium: 2 }
   role: seasoning
   serving: 15
-  names: { en: key lime | finger lime | lime zest | lime wedge | manao, es: lima, fr: citron vert, it: lime, de: limette | limetten | limone, pt: lima, nl: limoen, sv: lime, pl: limonka | limonkowy, cs: limetka | limetkový | limetový | limeta, ru: лайм, uk: лайм, bg: лайм, el: λάιμ | μοσχολέμονο, tr: misket limonu, ar: ليمون أخضر | لايم, he: ליים, hi: लाइम, th: มะนาว | ไลม์, vi: chanh | chanh tươi | chanh muối | chanh đào, id: jeruk nipis | limau | nipis | jeruk limau | limo, ms: limau | limau nipis, zh: 青柠 | 莱姆 | 酸橙, ja: ライム, ko: 라임 }
+  names: { en: key lime | finger lime | lime zest | lime wedge | manao, es: lima, fr: citron vert, it: lime, de: limette | limetten | limone, pt: lima, nl: limoen, sv: lime, pl: limonka | limonkowy, cs: limetka | limetkový | limetový | limeta, ru: лайм, uk: лайм, bg: лайм, el: λάιμ | μοσχολέμονο, tr: misket limonu | yeşil limon, ar: ليمون أخضر | لايم, he: ליים, hi: लाइम, th: มะนาว | ไลม์, vi: chanh | chanh tươi | chanh muối | chanh đào, id: jeruk nipis | limau | nipis | jeruk limau | limo, ms: limau | limau nipis, zh: 青柠 | 莱姆 | 酸橙, ja: ライム, ko: 라임 }
 
 lime juice:
   is: lime
@@ -375,14 +375,14 @@ orange zest:
   per100g: { kcal: 97, protein: 1.5, carb: 25, fat: 0.2, fibre: 10.6, sugar: 0, sodium: 3 }
   role: seasoning
   serving: 2
-  names: { en: orange peel | tangerine peel | orange rind, it: scorza d'arancia, de: orangenschale, zh: 陈皮 | 橙皮 }
+  names: { en: orange peel | tangerine peel | orange rind, it: scorza d'arancia, de: orangenschale, zh: 陈皮 | 橙皮, tr: portakal kabuğu }
 
 mandarin:
   is: citrus
   usda: 169105
   per100g: { kcal: 53, protein: 0.8, carb: 13.3, fat: 0.3, fibre: 1.8, sugar: 10.6, sodium: 2 }
   serving: 60
-  names: { en: mandarin orange | tangerine | clementine | satsuma | mikan | easy peeler, es: mandarina, fr: mandarine | clémentine, it: mandarino, de: mandarine | mandarinen, pt: tangerina | mexerica | mexirica | bergamota, nl: mandarijn, sv: mandarin | clementin, pl: mandarynka, cs: mandarinka, ru: мандарин, uk: мандарин, bg: мандарина, el: μανταρίνι, tr: mandalina, ar: يوسفي, he: קלמנטינה | מנדרינה, hi: किन्नू, th: ส้มเขียวหวาน | แมนดาริน, vi: quýt, id: jeruk keprok, ms: limau mandarin, zh: 橘子 | 桔子 | 蜜橘 | 桔 | 橘 | 甘橘 | 柑, ja: みかん | ミカン | 蜜柑, ko: 귤 | 감귤 | 한라봉 | 천혜향 | 밀감 | 레드향 | 황금향 | 청귤 | 조각귤 | 만다린 }
+  names: { en: mandarin orange | tangerine | clementine | satsuma | mikan | easy peeler, es: mandarina, fr: mandarine | clémentine, it: mandarino, de: mandarine | mandarinen, pt: tangerina | mexerica | mexirica | bergamota, nl: mandarijn, sv: mandarin | clementin, pl: mandarynka, cs: mandarinka, ru: мандарин, uk: мандарин, bg: мандарина, el: μανταρίνι, tr: mandalina, ar: يوسفي | كلمنتينا | مندرين, he: קלמנטינה | מנדרינה, hi: किन्नू, th: ส้มเขียวหวาน | แมนดาริน, vi: quýt, id: jeruk keprok, ms: limau mandarin, zh: 橘子 | 桔子 | 蜜橘 | 桔 | 橘 | 甘橘 | 柑, ja: みかん | ミカン | 蜜柑, ko: 귤 | 감귤 | 한라봉 | 천혜향 | 밀감 | 레드향 | 황금향 | 청귤 | 조각귤 | 만다린 }
 
 grapefruit:
   is: citrus
@@ -396,7 +396,7 @@ pomelo:
   usda: 167754
   per100g: { kcal: 38, protein: 0.8, carb: 9.6, fat: 0, fibre: 1, sugar: 0, sodium: 1 }
   serving: 80
-  names: { en: pummelo | som o, ru: помело, th: ส้มโอ, vi: bưởi, id: jeruk bali, ms: limau bali, zh: 柚子 | 柚, he: פומלה, ko: 포멜로, ja: 文旦 | ザボン }
+  names: { en: pummelo | som o, ru: помело, th: ส้มโอ, vi: bưởi, id: jeruk bali, ms: limau bali, zh: 柚子 | 柚, he: פומלה, ko: 포멜로, ja: 文旦 | ザボン, ar: بوملي }
 
 yuzu:
   is: citrus
@@ -421,7 +421,7 @@ kumquat:
   usda: 168154
   per100g: { kcal: 71, protein: 1.9, carb: 15.9, fat: 0.9, fibre: 6.5, sugar: 9.4, sodium: 10 }
   serving: 25
-  names: { en: cumquat, ru: кумкват, zh: 金桔 | 金橘, ja: 金柑, he: קומקוואט | תפוז סיני, th: ส้มจี๊ด, ko: 금귤 }
+  names: { en: cumquat, ru: кумкват, zh: 金桔 | 金橘, ja: 金柑, he: קומקוואט | תפוז סיני, th: ส้มจี๊ด, ko: 금귤, tr: kamkat }
 
 banana:
   is: fruit
@@ -464,7 +464,7 @@ passion fruit:
   usda: 169108
   per100g: { kcal: 97, protein: 2.2, carb: 23.4, fat: 0.7, fibre: 10.4, sugar: 11.2, sodium: 28 }
   serving: 25
-  names: { en: passionfruit | maracuja | maracuya | lilikoi | granadilla, es: maracuyá | fruta de la pasión | parchita, fr: fruit de la passion | passion, it: frutto della passione, de: maracuja | passionsfrucht, pt: maracujá, nl: passievrucht, sv: passionsfrukt, pl: marakuja, cs: marakuja | mučenka, ru: маракуйя, uk: маракуя, bg: маракуя, el: φρούτο του πάθους, tr: çarkıfelek, ar: باشن فروت, he: פסיפלורה | פשן פרוט, hi: पैशन फ्रूट, th: เสาวรส, vi: chanh dây | chanh leo, id: markisa, ms: markisa, zh: 百香果 | 热情果 | 鸡蛋果, ja: パッションフルーツ, ko: 패션프루트 | 패션후르츠 }
+  names: { en: passionfruit | maracuja | maracuya | lilikoi | granadilla, es: maracuyá | fruta de la pasión | parchita, fr: fruit de la passion | passion, it: frutto della passione, de: maracuja | passionsfrucht, pt: maracujá, nl: passievrucht, sv: passionsfrukt, pl: marakuja, cs: marakuja | mučenka, ru: маракуйя, uk: маракуя, bg: маракуя, el: φρούτο του πάθους, tr: çarkıfelek, ar: باشن فروت | باشن | باشون فروت, he: פסיפלורה | פשן פרוט, hi: पैशन फ्रूट, th: เสาวรส, vi: chanh dây | chanh leo, id: markisa, ms: markisa, zh: 百香果 | 热情果 | 鸡蛋果, ja: パッションフルーツ, ko: 패션프루트 | 패션후르츠 }
 
 guava:
   is: fruit
@@ -485,7 +485,7 @@ melon:
   usda: 169092
   per100g: { kcal: 34, protein: 0.8, carb: 8.2, fat: 0.2, fibre: 0.9, sugar: 7.9, sodium: 16 }
   serving: 130
-  names: { en: cantaloupe | honeydew | rockmelon | muskmelon | honeydew melon | honey dew | galia | charentais | cavaillon | crenshaw | canary melon | piel de sapo, es: melón, fr: melon, it: melone | cantalupo, de: melone | honigmelone, pt: melão | meloa, nl: meloen, sv: melon | honungsmelon, pl: melon, cs: meloun, ru: дыня, uk: диня, bg: пъпеш, el: πεπόνι, tr: kavun, ar: شمام, he: מלון, hi: खरबूजा, th: เมล่อน | แคนตาลูป | เมลอน | แตงไทย, vi: dưa lưới | dưa gang, id: melon | blewah, ms: honeydew | honey dew, zh: 哈密瓜 | 蜜瓜 | 甜瓜 | 香瓜, ja: メロン, ko: 멜론 | 메론 | 참외 | 머스크멜론 }
+  names: { en: cantaloupe | honeydew | rockmelon | muskmelon | honeydew melon | honey dew | galia | charentais | cavaillon | crenshaw | canary melon | piel de sapo, es: melón, fr: melon, it: melone | cantalupo, de: melone | honigmelone, pt: melão | meloa, nl: meloen, sv: melon | honungsmelon, pl: melon, cs: meloun, ru: дыня, uk: диня, bg: пъпеш, el: πεπόνι, tr: kavun, ar: شمام | كنتالوب, he: מלון, hi: खरबूजा, th: เมล่อน | แคนตาลูป | เมลอน | แตงไทย, vi: dưa lưới | dưa gang, id: melon | blewah, ms: honeydew | honey dew, zh: 哈密瓜 | 蜜瓜 | 甜瓜 | 香瓜, ja: メロン, ko: 멜론 | 메론 | 참외 | 머스크멜론 }
 
 watermelon:
   is: fruit
@@ -493,7 +493,7 @@ watermelon:
   per100g: { kcal: 30, protein: 0.6, carb: 7.6, fat: 0.2, fibre: 0.4, sugar: 6.2, sodium: 1 }
   tags: [fodmap]
   serving: 150
-  names: { en: water melon | tarbooz, es: sandía, fr: pastèque, it: anguria | cocomero, de: wassermelone, pt: melancia, nl: watermeloen, sv: vattenmelon, pl: arbuz, cs: vodní meloun, ru: арбуз, uk: кавун, bg: диня, el: καρπούζι, tr: karpuz, ar: بطيخ | حبحب | رقي, he: אבטיח, hi: तरबूज, th: แตงโม, vi: dưa hấu, id: semangka, ms: tembikai, zh: 西瓜, ja: スイカ | すいか | 西瓜, ko: 수박 }
+  names: { en: water melon | tarbooz, es: sandía, fr: pastèque, it: anguria | cocomero, de: wassermelone, pt: melancia, nl: watermeloen, sv: vattenmelon, pl: arbuz, cs: vodní meloun, ru: арбуз, uk: кавун, bg: диня, el: καρπούζι, tr: karpuz, ar: بطيخ | حبحب | رقي | دلاح | دلاع, he: אבטיח, hi: तरबूज, th: แตงโม, vi: dưa hấu, id: semangka, ms: tembikai, zh: 西瓜, ja: スイカ | すいか | 西瓜, ko: 수박 }
 
 fig:
   is: fruit
@@ -509,14 +509,14 @@ date:
   per100g: { kcal: 277, protein: 1.8, carb: 75, fat: 0.2, fibre: 6.7, sugar: 66.5, sodium: 1 }
   tags: [fodmap]
   serving: 30
-  names: { en: medjool | medjool date | khajur | date paste, es: dátil | dátiles, fr: datte, it: dattero | datteri, de: dattel | datteln, pt: tâmara, nl: dadel | medjouldadel, sv: dadel | dadlar, pl: daktyl | daktyle, cs: datle, ru: финик | финики, uk: фінік, bg: фурма | фурми, el: χουρμάς, tr: hurma, ar: تمر | رطب | بلح, he: תמר | תמרים | מג'הול, hi: खजूर, th: อินทผลัม | อินทผาลัม, vi: chà là, id: kurma, ms: kurma | buah kurma, zh: 椰枣, ja: デーツ, ko: 대추야자 }
+  names: { en: medjool | medjool date | khajur | date paste, es: dátil | dátiles, fr: datte, it: dattero | datteri, de: dattel | datteln, pt: tâmara, nl: dadel | medjouldadel, sv: dadel | dadlar, pl: daktyl | daktyle, cs: datle, ru: финик | финики, uk: фінік, bg: фурма | фурми, el: χουρμάς, tr: hurma, ar: تمر | رطب | بلح | عجوة | تمور, he: תמר | תמרים | מג'הול, hi: खजूर, th: อินทผลัม | อินทผาลัม, vi: chà là, id: kurma, ms: kurma | buah kurma, zh: 椰枣, ja: デーツ, ko: 대추야자 }
 
 jujube:
   is: fruit
   usda: 168152
   per100g: { kcal: 281, protein: 4.7, carb: 72.5, fat: 0.5, fibre: 6, sugar: 0, sodium: 5 }
   serving: 15
-  names: { en: red date | chinese date, th: พุทรา, vi: táo đỏ | táo tàu, zh: 红枣 | 枣 | 大枣 | 枣泥, ja: なつめ, ko: 대추 }
+  names: { en: red date | chinese date, th: พุทรา, vi: táo đỏ | táo tàu, zh: 红枣 | 枣 | 大枣 | 枣泥, ja: なつめ, ko: 대추, tr: hünnap }
 
 pomegranate:
   is: fruit
@@ -531,7 +531,7 @@ persimmon:
   per100g: { kcal: 70, protein: 0.6, carb: 18.6, fat: 0.2, fibre: 3.6, sugar: 12.5, sodium: 1 }
   tags: [fodmap]
   serving: 70
-  names: { en: sharon fruit, es: caqui, it: cachi, de: kaki, pt: caqui | dióspiro, ru: хурма, zh: 柿子 | 柿, ja: 柿, ko: 단감 | 홍시 | 곶감 | 감 | 연시, vi: quả hồng | hồng giòn, tr: cennet hurması | trabzon hurması, bg: райска ябълка, uk: хурма, he: אפרסמון, ar: كاكا, sv: sharon | sharonfrukt }
+  names: { en: sharon fruit, es: caqui, it: cachi, de: kaki, pt: caqui | dióspiro, ru: хурма, zh: 柿子 | 柿, ja: 柿, ko: 단감 | 홍시 | 곶감 | 감 | 연시, vi: quả hồng | hồng giòn, tr: cennet hurması | trabzon hurması, bg: райска ябълка, uk: хурма, he: אפרסמון, ar: كاكا | خرما | كاكي, sv: sharon | sharonfrukt }
 
 lychee:
   is: fruit
@@ -588,14 +588,14 @@ dragon fruit:
   is: fruit
   usda: 63116010
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: dragonfruit | pitaya | pitahaya, de: drachenfrucht, th: แก้วมังกร, vi: thanh long, id: buah naga, ms: buah naga, zh: 火龙果, ja: ドラゴンフルーツ, ko: 용과, es: pitahaya | pitaya, pt: pitaia | pitaya, he: פיטאיה }
+  names: { en: dragonfruit | pitaya | pitahaya, de: drachenfrucht, th: แก้วมังกร, vi: thanh long, id: buah naga, ms: buah naga, zh: 火龙果, ja: ドラゴンフルーツ, ko: 용과, es: pitahaya | pitaya, pt: pitaia | pitaya, he: פיטאיה, ar: دراجون فروت | فاكهة التنين, tr: ejder meyvesi }
 
 prickly pear:
   is: fruit
   usda: 167750
   per100g: { kcal: 41, protein: 0.7, carb: 9.6, fat: 0.5, fibre: 3.6, sugar: 0, sodium: 5 }
   serving: 50
-  names: { en: cactus fruit | cactus pear, es: higo chumbo | xoconostle | tuna roja | tuna verde, fr: figue de barbarie, it: fico d'india, de: kaktusfeige, he: סברס }
+  names: { en: cactus fruit | cactus pear, es: higo chumbo | xoconostle | tuna roja | tuna verde, fr: figue de barbarie, it: fico d'india, de: kaktusfeige, he: סברס, ar: تين شوكي | برشومي, tr: frenk inciri | dikenli incir }
 
 star fruit:
   is: fruit
@@ -614,7 +614,7 @@ custard apple:
   is: fruit
   usda: 173953
   per100g: { kcal: 75, protein: 1.6, carb: 17.7, fat: 0.7, fibre: 3, sugar: 12.9, sodium: 7 }
-  names: { en: cherimoya | sitaphal | sugar apple | sitafal, es: chirimoya, hi: सीताफल, th: น้อยหน่า, vi: quả na, zh: 释迦, pt: fruta do conde | pinha | atemoia, he: אנונה }
+  names: { en: cherimoya | sitaphal | sugar apple | sitafal, es: chirimoya, hi: सीताफल, th: น้อยหน่า, vi: quả na, zh: 释迦, pt: fruta do conde | pinha | atemoia, he: אנונה, ar: فاكهة القشطة }
 
 sapodilla:
   is: fruit
@@ -634,7 +634,7 @@ loquat:
   usda: 169908
   per100g: { kcal: 47, protein: 0.4, carb: 12.1, fat: 0.2, fibre: 1.7, sugar: 0, sodium: 1 }
   serving: 50
-  names: { en: medlar, es: níspero, fr: nèfle, zh: 枇杷, ja: びわ, tr: yenidünya, de: mispel, pt: nêspera, bg: мушмула, he: שסק, it: nespole | nespola }
+  names: { en: medlar, es: níspero, fr: nèfle, zh: 枇杷, ja: びわ, tr: yenidünya, de: mispel, pt: nêspera, bg: мушмула, he: שסק, it: nespole | nespola, ar: أكي دنيا | اسكدنيا }
 
 ackee:
   is: fruit
@@ -650,7 +650,7 @@ hawthorn:
   nearest: true
   per100g: { kcal: 76, protein: 0.4, carb: 20, fat: 0.3, fibre: 0, sugar: 0, sodium: 1 }
   serving: 30
-  names: { en: hawthorn berry | rosehip | rose hip, de: hagebutte, sv: nypon, cs: šípek | šípkový, ru: шиповник, bg: шипка, tr: kuşburnu, zh: 山楂 | 京糕 | 山楂糕 | 红果 | 金糕 | 山渣, vi: táo mèo, uk: шипшина, es: tejocote }
+  names: { en: hawthorn berry | rosehip | rose hip, de: hagebutte, sv: nypon, cs: šípek | šípkový, ru: шиповник, bg: шипка, tr: kuşburnu | alıç, zh: 山楂 | 京糕 | 山楂糕 | 红果 | 金糕 | 山渣, vi: táo mèo, uk: шипшина, es: tejocote }
 
 tamarind:
   is: fruit

@@ -26,7 +26,7 @@ wheat:
   tags: [fodmap]
   role: starch
   serving: 40
-  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний, bg: пшеница | пшеничен | жито, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
+  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний, bg: пшеница | пшеничен | жито, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday | ruşeym | gendime, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
 
 wheat flour:
   is: wheat
@@ -34,14 +34,14 @@ wheat flour:
   per100g: { kcal: 364, protein: 10.3, carb: 76.3, fat: 1, fibre: 2.7, sugar: 0.3, sodium: 2 }
   tags: [refined]
   serving: 30
-  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu | hamur | hamuru | hamurundan, ar: دقيق | طحين | عجين, he: קמח | בצק | קמח לבן | קמח חיטה | מקומח | מקומחים, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ | แป้ง, vi: bột mì | bột, id: terigu | tepung terigu | tepung | adonan, ms: tepung gandum | tepung | adunan, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 | 반죽 }
+  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu | hamur | hamuru | hamurundan, ar: دقيق | طحين | عجين | فارينة, he: קמח | בצק | קמח לבן | קמח חיטה | מקומח | מקומחים, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ | แป้ง, vi: bột mì | bột, id: terigu | tepung terigu | tepung | adonan, ms: tepung gandum | tepung | adunan, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 | 반죽 }
 
 whole wheat flour:
   is: wheat
   usda: 168893
   per100g: { kcal: 340, protein: 13.2, carb: 72, fat: 2.5, fibre: 10.7, sugar: 0.4, sodium: 2 }
   serving: 30
-  names: { en: whole wheat | wholewheat | wholemeal | wholemeal flour | atta | graham flour | aata, es: harina integral | trigo integral, fr: farine complète | blé complet, it: farina integrale, de: vollkorn | vollkornmehl, pt: farinha integral, nl: volkoren, sv: fullkorn | grahamsmjöl, pl: mąka pełnoziarnista | pełnoziarnisty | razowy, cs: celozrnný, ru: цельнозерновой, uk: цільнозерновий, bg: пълнозърнест, el: ολικής άλεσης, tr: tam buğday | kepekli, ar: قمح كامل | دقيق أسمر, he: קמח מלא | חיטה מלאה, hi: आटा, th: โฮลวีต, vi: bột mì nguyên cám, id: gandum utuh, ms: gandum penuh, zh: 全麦, ja: 全粒粉, ko: 통밀 }
+  names: { en: whole wheat | wholewheat | wholemeal | wholemeal flour | atta | graham flour | aata, es: harina integral | trigo integral, fr: farine complète | blé complet, it: farina integrale, de: vollkorn | vollkornmehl, pt: farinha integral, nl: volkoren, sv: fullkorn | grahamsmjöl, pl: mąka pełnoziarnista | pełnoziarnisty | razowy, cs: celozrnný, ru: цельнозерновой, uk: цільнозерновий, bg: пълнозърнест, el: ολικής άλεσης, tr: tam buğday | kepekli, ar: قمح كامل | دقيق أسمر | دقيق بر, he: קמח מלא | חיטה מלאה, hi: आटा, th: โฮลวีต, vi: bột mì nguyên cám, id: gandum utuh, ms: gandum penuh, zh: 全麦, ja: 全粒粉, ko: 통밀 }
 
 semolina:
   is: wheat
@@ -70,7 +70,7 @@ bulgur:
   usda: 170287
   per100g: { kcal: 83, protein: 3.1, carb: 18.6, fat: 0.2, fibre: 4.5, sugar: 0.1, sodium: 5 }
   serving: 150
-  names: { en: bulghur | bulgar | burghul | bulgur wheat | cracked wheat | dalia, es: bulgur, fr: boulgour | boulghour, it: bulgur, de: bulgur, pt: bulgur | triguilho, nl: bulgur, sv: bulgur, pl: bulgur | kasza bulgur, cs: bulgur, ru: булгур, uk: булгур, bg: булгур, el: πλιγούρι, tr: bulgur, ar: برغل, he: בורגול, hi: दलिया, th: บัลเกอร์, vi: lúa mì bulgur, id: bulgur, ms: bulgur, zh: 布格麦, ja: ブルグル, ko: 불구르 }
+  names: { en: bulghur | bulgar | burghul | bulgur wheat | cracked wheat | dalia, es: bulgur, fr: boulgour | boulghour, it: bulgur, de: bulgur, pt: bulgur | triguilho, nl: bulgur, sv: bulgur, pl: bulgur | kasza bulgur, cs: bulgur, ru: булгур, uk: булгур, bg: булгур, el: πλιγούρι, tr: bulgur | düğürcük | setik, ar: برغل, he: בורגול, hi: दलिया, th: บัลเกอร์, vi: lúa mì bulgur, id: bulgur, ms: bulgur, zh: 布格麦, ja: ブルグル, ko: 불구르 }
 
 freekeh:
   is: wheat
@@ -86,7 +86,7 @@ couscous:
   per100g: { kcal: 112, protein: 3.8, carb: 23.2, fat: 0.2, fibre: 1.4, sugar: 0.1, sodium: 5 }
   tags: [refined]
   serving: 160
-  names: { en: cous cous | pearl couscous | israeli couscous | giant couscous | maftoul, es: cuscús, fr: couscous, it: cuscus | couscous, de: couscous | cous cous, pt: cuscuz marroquino | cuscuz, nl: couscous, sv: couscous | pärlcouscous, pl: kuskus, cs: kuskus, ru: кускус | кус-кус | птитим, uk: кускус, bg: кускус | кус-кус, el: κουσκούς, tr: kuskus, ar: كسكس | كسكسي | مفتول, he: קוסקוס, hi: कूसकूस, th: คูสคูส, vi: couscous, id: kuskus, ms: kuskus, zh: 古斯米 | 库斯库斯, ja: クスクス, ko: 쿠스쿠스 }
+  names: { en: cous cous | pearl couscous | israeli couscous | giant couscous | maftoul, es: cuscús, fr: couscous, it: cuscus | couscous, de: couscous | cous cous, pt: cuscuz marroquino | cuscuz, nl: couscous, sv: couscous | pärlcouscous, pl: kuskus, cs: kuskus, ru: кускус | кус-кус | птитим, uk: кускус, bg: кускус | кус-кус, el: κουσκούς, tr: kuskus, ar: كسكس | كسكسي | مفتول | كسكسو | سكسو | بركوكش, he: קוסקוס, hi: कूसकूस, th: คูสคูส, vi: couscous, id: kuskus, ms: kuskus, zh: 古斯米 | 库斯库斯, ja: クスクス, ko: 쿠스쿠스 }
 
 barley:
   is: gluten
@@ -119,7 +119,7 @@ rye flour:
   usda: 168886
   per100g: { kcal: 349, protein: 10.9, carb: 75.4, fat: 1.5, fibre: 11.8, sugar: 1.1, sodium: 2 }
   serving: 30
-  names: { fr: farine de seigle, de: roggenmehl, sv: rågmjöl, pl: mąka żytnia | zakwas żytni, ru: ржаная мука, he: קמח שיפון }
+  names: { fr: farine de seigle, de: roggenmehl, sv: rågmjöl, pl: mąka żytnia | zakwas żytni, ru: ржаная мука, he: קמח שיפון, tr: çavdar unu }
 
 oats:
   usda: 173904
@@ -128,7 +128,7 @@ oats:
   tags: [grain]
   role: starch
   serving: 45
-  names: { en: oat | rolled oats | oat flakes | steel-cut oats | oat flour | porridge oats | oat bran, es: avena, fr: avoine | flocons d'avoine, it: avena, de: hafer | haferflocken, pt: aveia, nl: haver | havermout | havervlokken, sv: havre | havregryn, pl: owies | owsiany | płatki owsiane, cs: oves | ovesný | ovesné vločky, ru: овёс | овсяный | геркулес, uk: овес | вівсяний, bg: овес | овесен | овесени ядки, el: βρώμη, tr: yulaf, ar: شوفان, he: שיבולת שועל | קוואקר | שיבולת, hi: ओट्स | जई, th: ข้าวโอ๊ต | โอ๊ต, vi: yến mạch, id: oat | havermut, ms: oat, zh: 燕麦 | 麦片 | 莜面 | 莜麦, ja: オーツ | オーツ麦 | えん麦, ko: 귀리 | 오트 }
+  names: { en: oat | rolled oats | oat flakes | steel-cut oats | oat flour | porridge oats | oat bran, es: avena, fr: avoine | flocons d'avoine, it: avena, de: hafer | haferflocken, pt: aveia, nl: haver | havermout | havervlokken, sv: havre | havregryn, pl: owies | owsiany | płatki owsiane, cs: oves | ovesný | ovesné vločky, ru: овёс | овсяный | геркулес, uk: овес | вівсяний, bg: овес | овесен | овесени ядки, el: βρώμη, tr: yulaf | yulaf ezmesi, ar: شوفان, he: שיבולת שועל | קוואקר | שיבולת, hi: ओट्स | जई, th: ข้าวโอ๊ต | โอ๊ต, vi: yến mạch, id: oat | havermut, ms: oat, zh: 燕麦 | 麦片 | 莜面 | 莜麦, ja: オーツ | オーツ麦 | えん麦, ko: 귀리 | 오트 }
 
 bran:
   is: wheat
@@ -176,7 +176,7 @@ crisped rice:
   tags: [refined, sugar, processed]
   role: topping
   serving: 20
-  names: { en: rice krispies | rice crispies | rice bubbles | coco pops | cocoa krispies | fruity pebbles | cocoa pebbles | krispies | crispies, pt: flocos de arroz | chocoball, he: פצפוצי אורז | פצפוצים }
+  names: { en: rice krispies | rice crispies | rice bubbles | coco pops | cocoa krispies | fruity pebbles | cocoa pebbles | krispies | crispies, pt: flocos de arroz | chocoball, he: פצפוצי אורז | פצפוצים, tr: pirinç patlağı }
 
 breadcrumbs:
   is: wheat
@@ -186,7 +186,7 @@ breadcrumbs:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole | sabbiose | sabbiato | ammollicato | arraganato | arracanato | muddica atturrata, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари | бричоле | хлебная крошка, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu, ar: بقسماط | فتات الخبز, he: פירורי לחם | פנגרטטו | פירורי בריוש | פירורי חלה | פירורית, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉 | つなぎ, ko: 빵가루 }
+  names: { en: bread crumbs | breadcrumb | crumbs | pangrattato | rusk | crumb | migas crumbs | pangritata | sourdough crumb | cracker meal | chapelure, es: pan rallado | pan molido, fr: chapelure, it: pangrattato | mollica | pane grattugiato | briciole | sabbiose | sabbiato | ammollicato | arraganato | arracanato | muddica atturrata, de: semmelbrösel | paniermehl | brösel, pt: farinha de rosca | pão ralado, nl: paneermeel | broodkruim, sv: ströbröd | brödsmulor, pl: bułka tarta, cs: strouhanka, ru: панировочные сухари | сухари | бричоле | хлебная крошка, uk: панірувальні сухарі | сухарі, bg: галета, el: φρυγανιά | γαλέτα, tr: galeta unu | galeta unlu | ekmek kırıntısı | ekmek içi, ar: بقسماط | فتات الخبز | قرشلة | شابلور | كعك مطحون, he: פירורי לחם | פנגרטטו | פירורי בריוש | פירורי חלה | פירורית, hi: ब्रेडक्रम्ब्स, th: เกล็ดขนมปัง, vi: vụn bánh mì | bột chiên xù, id: tepung roti | tepung panir, ms: serbuk roti, zh: 面包糠 | 面包屑, ja: パン粉 | つなぎ, ko: 빵가루 }
 
 panko:
   is: wheat
@@ -232,14 +232,14 @@ rice:
   tags: [grain]
   role: starch
   serving: 180
-  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz | arroz malandro | arroz malandrinho, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый | девзира | рис лазер, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo | osmancık, ar: أرز | رز | تمن | عيش أبيض, he: אורז | רייס, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า | ไรซ์, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput | ns, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad | ofada | ofada rice }
+  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz | arroz malandro | arroz malandrinho, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый | девзира | рис лазер, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo | osmancık, ar: أرز | رز | تمن | عيش أبيض | رايس, he: אורז | רייס, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า | ไรซ์, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput | ns, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad | ofada | ofada rice }
 
 white rice:
   is: rice
   usda: 168878
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
   tags: [refined]
-  names: { en: long-grain rice | broken rice | chawal | gohan, de: langkornreis, zh: 白米, ja: 白米, ko: 백미, nl: nasi poetih, he: אורז לבן }
+  names: { en: long-grain rice | broken rice | chawal | gohan, de: langkornreis, zh: 白米, ja: 白米, ko: 백미, nl: nasi poetih, he: אורז לבן, ar: أرز أبيض | رز أبيض }
 
 brown rice:
   is: rice
@@ -285,7 +285,7 @@ black rice:
   nearest: true
   per100g: { kcal: 112, protein: 2.3, carb: 23.5, fat: 0.8, fibre: 1.8, sugar: 0, sodium: 1 }
   serving: 160
-  names: { en: forbidden rice | purple rice | riceberry | venere rice, fr: riz noir, it: riso venere | riso nero | venere, th: ไรซ์เบอร์รี่, vi: nếp cẩm, id: ketan hitam, zh: 黑米 | 紫米 | 血糯米 | 紫糯米, ja: 黒米, ko: 흑미, he: אורז שחור }
+  names: { en: forbidden rice | purple rice | riceberry | venere rice, fr: riz noir, it: riso venere | riso nero | venere, th: ไรซ์เบอร์รี่, vi: nếp cẩm, id: ketan hitam, zh: 黑米 | 紫米 | 血糯米 | 紫糯米, ja: 黒米, ko: 흑미, he: אורז שחור, tr: siyah pirinç }
 
 wild rice:
   usda: 168897
@@ -293,7 +293,7 @@ wild rice:
   tags: [grain]
   role: starch
   serving: 150
-  names: { es: arroz salvaje, fr: riz sauvage, it: riso selvatico, de: wildreis, pl: dziki ryż, ru: дикий рис, sv: vildris, cs: divoká rýže, pt: arroz selvagem, he: אורז בר }
+  names: { es: arroz salvaje, fr: riz sauvage, it: riso selvatico, de: wildreis, pl: dziki ryż, ru: дикий рис, sv: vildris, cs: divoká rýže, pt: arroz selvagem, he: אורז בר, tr: yabani pirinç }
 
 puffed rice:
   is: rice
@@ -353,7 +353,7 @@ rice cracker:
   tags: [refined]
   role: topping
   serving: 20
-  names: { en: senbei | arare, zh: 米果 | 仙贝, ja: せんべい | 煎餅 | あられ | おかき | 米菓 | おこし, ko: 쌀과자, vi: bánh đa nướng, th: ข้าวตัง | ข้าวแต๋น, he: אררה | פריכית }
+  names: { en: senbei | arare, zh: 米果 | 仙贝, ja: せんべい | 煎餅 | あられ | おかき | 米菓 | おこし, ko: 쌀과자, vi: bánh đa nướng, th: ข้าวตัง | ข้าวแต๋น, he: אררה | פריכית, tr: pirinç krakeri }
 
 cornmeal:
   is: corn
@@ -395,7 +395,7 @@ potato starch:
   per100g: { kcal: 381, protein: 0.3, carb: 91.3, fat: 0.1, fibre: 0.9, sugar: 0, sodium: 9 }
   role: seasoning
   serving: 8
-  names: { en: potato flour | katakuriko, fr: fécule de pomme de terre, it: fecola, de: kartoffelmehl | kartoffelstärke, nl: aardappelmeel, sv: potatismjöl, pl: mąka ziemniaczana, zh: 太白粉, ja: 片栗粉, ko: 감자전분, he: עמילן תפוחי אדמה }
+  names: { en: potato flour | katakuriko, fr: fécule de pomme de terre, it: fecola, de: kartoffelmehl | kartoffelstärke, nl: aardappelmeel, sv: potatismjöl, pl: mąka ziemniaczana, zh: 太白粉, ja: 片栗粉, ko: 감자전분, he: עמילן תפוחי אדמה, tr: patates nişastası }
 
 wheat starch:
   is: wheat
@@ -404,7 +404,7 @@ wheat starch:
   per100g: { kcal: 381, protein: 0.3, carb: 91.3, fat: 0.1, fibre: 0.9, sugar: 0, sodium: 9 }
   tags: [refined]
   serving: 20
-  names: { de: weizenstärke, zh: 澄面 | 澄粉 }
+  names: { de: weizenstärke, zh: 澄面 | 澄粉, tr: buğday nişastası }
 
 tapioca starch:
   is: cassava
@@ -471,7 +471,7 @@ pulse flour:
   tags: [fodmap]
   role: starch
   serving: 35
-  names: { en: lentil flour | pea flour | bean flour | urad flour | mung bean flour | mung bean starch, he: קמח עדשים }
+  names: { en: lentil flour | pea flour | bean flour | urad flour | mung bean flour | mung bean starch, he: קמח עדשים, tr: mercimek unu }
 
 quinoa:
   usda: 168917
@@ -531,7 +531,7 @@ tortilla chips:
   tags: [processed, seedOil]
   role: starch
   serving: 55
-  names: { en: corn chips | totopos | tortilla strips | nacho chips | fritos | corn tortilla chips | blue corn chips, es: totopos, de: tortillachips, ru: кукурузные чипсы, zh: 玉米片, ja: トルティーヤチップス, ko: 나초칩 | 또띠아칩 | 나쵸칩, he: שבבי טורטייה, th: นาโช่ชิป }
+  names: { en: corn chips | totopos | tortilla strips | nacho chips | fritos | corn tortilla chips | blue corn chips, es: totopos, de: tortillachips, ru: кукурузные чипсы, zh: 玉米片, ja: トルティーヤチップス, ko: 나초칩 | 또띠아칩 | 나쵸칩, he: שבבי טורטייה, th: นาโช่ชิป, ar: رقائق التورتيلا, tr: mısır cipsi | tortilla cips }
 
 cheese puffs:
   is: corn
@@ -550,7 +550,7 @@ potato chips:
   per100g: { kcal: 532, protein: 6.4, carb: 53.8, fat: 34, fibre: 3.1, sugar: 0.3, sodium: 527 }
   tags: [processed, seedOil]
   serving: 40
-  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια | τσιπς, tr: cips, ar: شيبس | تشيبس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 | 칩 | 칩스 }
+  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια | τσιπς, tr: cips, ar: شيبس | تشيبس | رقائق البطاطس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 | 칩 | 칩스 }
 
 popcorn:
   is: corn
@@ -560,7 +560,7 @@ popcorn:
   tags: [seedOil]
   role: starch
   serving: 40
-  names: { en: pop corn | kettle corn, es: palomitas | pochoclo | canchita, fr: pop-corn, it: popcorn, de: popcorn, pt: pipoca, nl: popcorn, sv: popcorn, pl: popcorn, cs: popcorn, ru: попкорн, uk: попкорн, bg: пуканки, el: ποπ κορν, tr: patlamış mısır, ar: فشار, he: פופקורן, hi: पॉपकॉर्न, th: ป๊อปคอร์น, vi: bắp rang, id: berondong jagung, ms: bertih jagung, zh: 爆米花, ja: ポップコーン, ko: 팝콘 }
+  names: { en: pop corn | kettle corn, es: palomitas | pochoclo | canchita, fr: pop-corn, it: popcorn, de: popcorn, pt: pipoca, nl: popcorn, sv: popcorn, pl: popcorn, cs: popcorn, ru: попкорн, uk: попкорн, bg: пуканки, el: ποπ κορν, tr: patlamış mısır, ar: فشار | بوشار | بوب كورن, he: פופקורן, hi: पॉपकॉर्न, th: ป๊อปคอร์น, vi: bắp rang, id: berondong jagung, ms: bertih jagung, zh: 爆米花, ja: ポップコーン, ko: 팝콘 }
 
 kudzu starch:
   is: potato starch

@@ -34,13 +34,13 @@ parsley:
   is: herb
   usda: 170416
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
-  names: { en: flat-leaf parsley | italian parsley | mitsuba | minari, es: perejil, fr: persil | persillé, it: prezzemolo | prezzemolato, de: petersilie | petersilien | petersil, pt: salsinha | salsa, nl: peterselie | krulpeterselie, sv: persilja, pl: pietruszka | natka, cs: petržel | petrželka, ru: петрушка, uk: петрушка, bg: магданоз, el: μαϊντανός, tr: maydanoz | maydonoz, ar: بقدونس, he: פטרוזיליה, hi: पार्सले, th: พาร์สลีย์, vi: mùi tây | ngò tây | rau cần, id: peterseli, ms: pasli, zh: 欧芹 | 巴西里, ja: パセリ | 三つ葉 | せり, ko: 파슬리 | 미나리 | 돌미나리 }
+  names: { en: flat-leaf parsley | italian parsley | mitsuba | minari, es: perejil, fr: persil | persillé, it: prezzemolo | prezzemolato, de: petersilie | petersilien | petersil, pt: salsinha | salsa, nl: peterselie | krulpeterselie, sv: persilja, pl: pietruszka | natka, cs: petržel | petrželka, ru: петрушка, uk: петрушка, bg: магданоз, el: μαϊντανός, tr: maydanoz | maydonoz, ar: بقدونس | معدنوس, he: פטרוזיליה, hi: पार्सले, th: พาร์สลีย์, vi: mùi tây | ngò tây | rau cần, id: peterseli, ms: pasli, zh: 欧芹 | 巴西里, ja: パセリ | 三つ葉 | せり, ko: 파슬리 | 미나리 | 돌미나리 }
 
 cilantro:
   is: herb
   usda: 169997
   per100g: { kcal: 23, protein: 2.1, carb: 3.7, fat: 0.5, fibre: 2.8, sugar: 0.9, sodium: 46 }
-  names: { en: coriander | coriander leaf | coriander leaves | fresh coriander | dhania | culantro | chinese parsley | dhaniya, es: cilantro | culantro, fr: coriandre, it: coriandolo, de: koriander, pt: coentro | coentros, nl: koriander, sv: koriander, pl: kolendra, cs: koriandr, ru: кинза | кориандр, uk: кінза | коріандр, bg: кориандър, el: κόλιανδρος, tr: kişniş, ar: كزبرة, he: כוסברה, hi: धनिया | कोरिएंडर, th: ผักชี | ผักชีฝรั่ง, vi: ngò | rau mùi | ngò gai, id: daun ketumbar, ms: daun ketumbar, zh: 香菜 | 芫荽 | 芫茜 | 香茜, ja: パクチー | コリアンダー | 香菜, ko: 고수 }
+  names: { en: coriander | coriander leaf | coriander leaves | fresh coriander | dhania | culantro | chinese parsley | dhaniya, es: cilantro | culantro, fr: coriandre, it: coriandolo, de: koriander, pt: coentro | coentros, nl: koriander, sv: koriander, pl: kolendra, cs: koriandr, ru: кинза | кориандр, uk: кінза | коріандр, bg: кориандър, el: κόλιανδρος, tr: kişniş, ar: كزبرة | قزبر | قصبر, he: כוסברה, hi: धनिया | कोरिएंडर, th: ผักชี | ผักชีฝรั่ง, vi: ngò | rau mùi | ngò gai, id: daun ketumbar, ms: daun ketumbar, zh: 香菜 | 芫荽 | 芫茜 | 香茜, ja: パクチー | コリアンダー | 香菜, ko: 고수 }
 
 mint:
   is: herb
@@ -73,7 +73,7 @@ thyme:
   usda: 173470
   per100g: { kcal: 101, protein: 5.6, carb: 24.5, fat: 1.7, fibre: 14, sugar: 0, sodium: 9 }
   serving: 1
-  names: { en: lemon thyme, es: tomillo, fr: thym | serpolet, it: timo, de: thymian, pt: tomilho, nl: tijm, sv: timjan, pl: tymianek, cs: tymián, ru: тимьян | чабрец, uk: чебрець | тим'ян, bg: мащерка, el: θυμάρι, tr: kekik, ar: زعتر أخضر | زعتر بري, he: טימין | תימין | קורנית, hi: थाइम, th: ไทม์, vi: cỏ xạ hương, id: timi, ms: taim, zh: 百里香, ja: タイム, ko: 타임 }
+  names: { en: lemon thyme, es: tomillo, fr: thym | serpolet, it: timo, de: thymian, pt: tomilho, nl: tijm, sv: timjan, pl: tymianek, cs: tymián, ru: тимьян | чабрец, uk: чебрець | тим'ян, bg: мащерка, el: θυμάρι, tr: kekik | dağ kekiği, ar: زعتر أخضر | زعتر بري, he: טימין | תימין | קורנית, hi: थाइम, th: ไทม์, vi: cỏ xạ hương, id: timi, ms: taim, zh: 百里香, ja: タイム, ko: 타임 }
 
 rosemary:
   is: herb
@@ -101,7 +101,7 @@ marjoram:
   usda: 170928
   per100g: { kcal: 271, protein: 12.7, carb: 60.6, fat: 7, fibre: 40.3, sugar: 4.1, sodium: 77 }
   serving: 1
-  names: { fr: marjolaine, it: maggiorana, de: majoran, pl: majeranek, cs: majoránka, bg: майорана, sv: mejram, nl: marjolein | majoraan, es: mejorana, pt: manjerona, ru: майоран, uk: майоран, el: ματζουράνα | μαντζουράνα, he: מיורן }
+  names: { fr: marjolaine, it: maggiorana, de: majoran, pl: majeranek, cs: majoránka, bg: майорана, sv: mejram, nl: marjolein | majoraan, es: mejorana, pt: manjerona, ru: майоран, uk: майоран, el: ματζουράνα | μαντζουράνα, he: מיורן, ar: بردقوش | مردقوش, tr: mercanköşk }
 
 chervil:
   is: herb
@@ -146,7 +146,7 @@ bay leaf:
   usda: 170917
   per100g: { kcal: 313, protein: 7.6, carb: 75, fat: 8.4, fibre: 26.3, sugar: 0, sodium: 23 }
   serving: 1
-  names: { en: bay leaves | laurel | tej patta, es: laurel, fr: laurier, it: alloro, de: lorbeer, pt: louro, nl: laurier | salamblad, sv: lagerblad, pl: liść laurowy, cs: bobkový list, ru: лавровый лист, uk: лавровий лист, bg: дафинов лист, el: δάφνη, tr: defne, ar: ورق غار, he: עלי דפנה | דפנה, hi: तेज पत्ता, th: ใบกระวาน, vi: nguyệt quế, id: daun salam, ms: daun salam, zh: 香叶 | 月桂叶, ja: ローリエ, ko: 월계수 }
+  names: { en: bay leaves | laurel | tej patta, es: laurel, fr: laurier, it: alloro, de: lorbeer, pt: louro, nl: laurier | salamblad, sv: lagerblad, pl: liść laurowy, cs: bobkový list, ru: лавровый лист, uk: лавровий лист, bg: дафинов лист, el: δάφνη, tr: defne, ar: ورق غار | غار | ورق لورا, he: עלי דפנה | דפנה, hi: तेज पत्ता, th: ใบกระวาน, vi: nguyệt quế, id: daun salam, ms: daun salam, zh: 香叶 | 月桂叶, ja: ローリエ, ko: 월계수 }
 
 lemongrass:
   is: herb
@@ -230,7 +230,7 @@ hibiscus:
   is: herb
   usda: 168170
   per100g: { kcal: 49, protein: 1, carb: 11.3, fat: 0.6, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: roselle | flor de jamaica, es: hibisco | flor de jamaica | de jamaica, de: hibiskus, ru: каркаде | гибискус, th: กระเจี๊ยบ, zh: 洛神花, ko: 히비스커스, vi: atiso đỏ | bụp giấm, pt: hibisco, he: היביסקוס }
+  names: { en: roselle | flor de jamaica, es: hibisco | flor de jamaica | de jamaica, de: hibiskus, ru: каркаде | гибискус, th: กระเจี๊ยบ, zh: 洛神花, ko: 히비스커스, vi: atiso đỏ | bụp giấm, pt: hibisco, he: היביסקוס, tr: hibiskus }
 
 elderflower:
   is: herb
@@ -238,7 +238,7 @@ elderflower:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 2
-  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз, pl: bzu | czarnego bzu, es: saúco | flor de saúco, he: סמבוק, ko: 엘더플라워 }
+  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз, pl: bzu | czarnego bzu, es: saúco | flor de saúco, he: סמבוק, ko: 엘더플라워, tr: mürver }
 
 medicinal herb:
   is: herb
@@ -253,14 +253,14 @@ spice:
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   role: seasoning
   serving: 2
-  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos, nl: specerijen | boemboe, sv: kryddor, pl: przyprawy, cs: koření, ru: специи | пряности | приправы, uk: спеції | прянощі, bg: подправки, el: μπαχαρικά | καρυκεύματα, tr: baharat, ar: بهارات | توابل | تتبيلة | خلطة | متبلة, he: תבלינים | ראב | תבלין גריל, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
+  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos, nl: specerijen | boemboe, sv: kryddor, pl: przyprawy, cs: koření, ru: специи | пряности | приправы, uk: спеції | прянощі, bg: подправки, el: μπαχαρικά | καρυκεύματα, tr: baharat | çeşni, ar: بهارات | توابل | تتبيلة | خلطة | متبلة | بهار | بزار | حوائج | أبازير | مبهر, he: תבלינים | ראב | תבלין גריל, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
 
 salt:
   usda: 173468
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 38758 }
   role: seasoning
   serving: 1
-  names: { en: sea salt | rock salt | kosher salt | fleur de sel | himalayan salt | maldon | black salt | flaky salt | shio | sel gris | pink salt | smoked salt | salt crust | salt baked | saline | brine | salt flakes | sal de gusano | halen mon, es: sal | sal de mar | sal marina, fr: sel | fleur de sel | sel de mer, it: sale | sale di mare | sale marino | fior di sale | fiocchi di sale, de: salz | meersalz, pt: sal | flor de sal | sal rosa | sal do himalaia | sal grosso | sal de parrilla, nl: zout | zeezout, sv: salt | havssalt, pl: sól | solą, cs: sůl | solí | mořská sůl | mořskou solí, ru: соль | морская соль, uk: сіль, bg: сол | морска сол, el: αλάτι, tr: tuz, ar: ملح, he: מלח | מלח ים | פלר דה סל | מלדון, hi: नमक, th: เกลือ | เกลือทะเล | ซีซอลต์, vi: muối, id: garam | garem, ms: garam, zh: 盐 | 海盐, ja: 塩 | しお | ソルト | 岩塩, ko: 소금 | 솔트 | 솔티드 | 시오 }
+  names: { en: sea salt | rock salt | kosher salt | fleur de sel | himalayan salt | maldon | black salt | flaky salt | shio | sel gris | pink salt | smoked salt | salt crust | salt baked | saline | brine | salt flakes | sal de gusano | halen mon, es: sal | sal de mar | sal marina, fr: sel | fleur de sel | sel de mer, it: sale | sale di mare | sale marino | fior di sale | fiocchi di sale, de: salz | meersalz, pt: sal | flor de sal | sal rosa | sal do himalaia | sal grosso | sal de parrilla, nl: zout | zeezout, sv: salt | havssalt, pl: sól | solą, cs: sůl | solí | mořská sůl | mořskou solí, ru: соль | морская соль, uk: сіль, bg: сол | морска сол, el: αλάτι, tr: tuz | kaya tuzu | deniz tuzu, ar: ملح, he: מלח | מלח ים | פלר דה סל | מלדון, hi: नमक, th: เกลือ | เกลือทะเล | ซีซอลต์, vi: muối, id: garam | garem, ms: garam, zh: 盐 | 海盐, ja: 塩 | しお | ソルト | 岩塩, ko: 소금 | 솔트 | 솔티드 | 시오 }
 
 black pepper:
   is: spice
@@ -273,7 +273,7 @@ white pepper:
   is: black pepper
   usda: 170933
   per100g: { kcal: 296, protein: 10.4, carb: 68.6, fat: 2.1, fibre: 26.2, sugar: 0, sodium: 5 }
-  names: { fr: poivre blanc, de: weißer pfeffer, zh: 白胡椒, sv: vitpeppar, he: פלפל לבן }
+  names: { fr: poivre blanc, de: weißer pfeffer, zh: 白胡椒, sv: vitpeppar, he: פלפל לבן, ar: فلفل أبيض, tr: beyaz biber | akbiber }
 
 green peppercorn:
   is: black pepper
@@ -290,7 +290,7 @@ pink peppercorn:
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   sometimes: [treeNuts]
   serving: 1
-  names: { en: pink pepper, es: pimienta rosa, fr: baies roses | poivre rose, it: pepe rosa, de: rosa pfeffer, pt: pimenta rosa, sv: rosépeppar, he: פלפל ורוד }
+  names: { en: pink pepper, es: pimienta rosa, fr: baies roses | poivre rose, it: pepe rosa, de: rosa pfeffer, pt: pimenta rosa, sv: rosépeppar, he: פלפל ורוד, tr: pembe biber }
 
 sichuan pepper:
   is: spice
@@ -313,7 +313,7 @@ chili flakes:
   nearest: true
   per100g: { kcal: 318, protein: 12, carb: 56.6, fat: 17.3, fibre: 27.2, sugar: 10.3, sodium: 30 }
   serving: 1
-  names: { en: chilli flakes | red pepper flakes | crushed red pepper | aleppo pepper | pul biber | urfa biber | espelette | chile flakes | aleppo chili | aleppo, fr: piment d'espelette, de: chiliflocken, el: μπούκοβο, tr: pul biber | isot, th: พริกป่น, zh: 辣椒面 | 辣椒粉, he: צ'ילי גרוס | שבבי צ'ילי | פפרונצ'ינו | צ'ילי יבש }
+  names: { en: chilli flakes | red pepper flakes | crushed red pepper | aleppo pepper | pul biber | urfa biber | espelette | chile flakes | aleppo chili | aleppo, fr: piment d'espelette, de: chiliflocken, el: μπούκοβο, tr: pul biber | isot, th: พริกป่น, zh: 辣椒面 | 辣椒粉, he: צ'ילי גרוס | שבבי צ'ילי | פפרונצ'ינו | צ'ילי יבש, ar: شطة مجروشة }
 
 chili powder:
   is: chili
@@ -343,7 +343,7 @@ chipotle:
   nearest: true
   per100g: { kcal: 324, protein: 10.6, carb: 69.9, fat: 5.8, fibre: 28.7, sugar: 41.1, sodium: 91 }
   serving: 4
-  names: { en: chipotle pepper | chipotle chili | morita, ru: чипотле, ja: チポトレ, ko: 치폴레, he: צ'יפוטלה, es: morita | chile morita }
+  names: { en: chipotle pepper | chipotle chili | morita, ru: чипотле, ja: チポトレ, ko: 치폴레, he: צ'יפוטלה, es: morita | chile morita, ar: شيبوتلي }
 
 ancho:
   is: chili
@@ -458,7 +458,7 @@ star anise:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס, ko: 팔각 }
+  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס, ko: 팔각, tr: yıldız anason }
 
 cardamom:
   is: spice
@@ -493,7 +493,7 @@ allspice:
   usda: 171315
   per100g: { kcal: 263, protein: 6.1, carb: 72.1, fat: 8.7, fibre: 21.6, sugar: 0, sodium: 77 }
   serving: 1
-  names: { en: jamaica pepper, de: piment, sv: kryddpeppar, pl: ziele angielskie, cs: nové koření, bg: бахар, el: μπαχάρι, tr: yenibahar, he: פלפל אנגלי }
+  names: { en: jamaica pepper, de: piment, sv: kryddpeppar, pl: ziele angielskie, cs: nové koření, bg: бахар, el: μπαχάρι, tr: yenibahar, he: פלפל אנגלי, ar: بهار حلو }
 
 pumpkin spice:
   is: spice
@@ -535,7 +535,7 @@ nigella:
   nearest: true
   per100g: { kcal: 375, protein: 17.8, carb: 44.2, fat: 22.3, fibre: 10.5, sugar: 2.3, sodium: 168 }
   serving: 1
-  names: { en: nigella seed | kalonji | black cumin | black onion seed, de: schwarzkümmel, pl: czarnuszka, tr: çörek otu, ar: حبة البركة, he: קצח, hi: कलौंजी }
+  names: { en: nigella seed | kalonji | black cumin | black onion seed, de: schwarzkümmel, pl: czarnuszka, tr: çörek otu, ar: حبة البركة | حبة سوداء | قزحة | سانوج, he: קצח, hi: कलौंजी }
 
 ajwain:
   is: spice
@@ -585,7 +585,7 @@ mastic:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { en: mastiha | mastic gum, el: μαστίχα, tr: damla sakızı | sakızlı | damla sakızlı | sakız, ar: مستكة, he: מסטיקה }
+  names: { en: mastiha | mastic gum, el: μαστίχα, tr: damla sakızı | sakızlı | damla sakızlı | sakız, ar: مستكة | مسكة, he: מסטיקה }
 
 juniper:
   is: spice
@@ -608,7 +608,7 @@ licorice:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   sometimes: [gluten]
-  names: { en: liquorice, es: regaliz, fr: réglisse, it: liquirizia, de: lakritz, sv: lakrits, zh: 甘草, nl: drop | zoethout }
+  names: { en: liquorice, es: regaliz, fr: réglisse, it: liquirizia, de: lakritz, sv: lakrits, zh: 甘草, nl: drop | zoethout, tr: meyan | meyan kökü }
 
 horseradish:
   is: spice
@@ -624,7 +624,7 @@ wasabi:
   per100g: { kcal: 292, protein: 2.2, carb: 46.1, fat: 10.9, fibre: 6.1, sugar: 13.2, sodium: 3390 }
   sometimes: [mustard]
   serving: 4
-  names: { en: wasabi paste | japanese horseradish, ru: васаби, uk: васабі, bg: уасаби, el: γουασάμπι, ar: واسابي, he: וואסבי | ווסאבי | ואסאבי, th: วาซาบิ, zh: 山葵 | 青芥辣 | 青芥末, ja: わさび | ワサビ | 山葵 | わさ, ko: 와사비 | 고추냉이 | 와사 }
+  names: { en: wasabi paste | japanese horseradish, ru: васаби, uk: васабі, bg: уасаби, el: γουασάμπι, ar: واسابي, he: וואסבי | ווסאבי | ואסאבי, th: วาซาบิ, zh: 山葵 | 青芥辣 | 青芥末, ja: わさび | ワサビ | 山葵 | わさ, ko: 와사비 | 고추냉이 | 와사, tr: vasabi }
 
 curry powder:
   is: spice
@@ -633,7 +633,7 @@ curry powder:
   usually: [mustard]
   sometimes: [celery]
   serving: 4
-  names: { en: curry spice | madras curry powder | vadouvan | sambar powder | panch phoron, es: curry en polvo, fr: poudre de curry, de: currypulver | currygewürz | currynote, nl: kerriepoeder, th: ผงกะหรี่ | ผงกระหรี่, vi: bột cà ri, id: bubuk kari, ms: serbuk kari, zh: 咖喱粉, ja: カレー粉, ko: 카레가루, tr: köri soslu, he: אבקת קארי }
+  names: { en: curry spice | madras curry powder | vadouvan | sambar powder | panch phoron, es: curry en polvo, fr: poudre de curry, de: currypulver | currygewürz | currynote, nl: kerriepoeder, th: ผงกะหรี่ | ผงกระหรี่, vi: bột cà ri, id: bubuk kari, ms: serbuk kari, zh: 咖喱粉, ja: カレー粉, ko: 카레가루, tr: köri soslu, he: אבקת קארי, ar: بودرة الكاري }
 
 garam masala:
   is: spice
@@ -641,7 +641,7 @@ garam masala:
   nearest: true
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   serving: 3
-  names: { en: tandoori masala | biryani masala | indian spices, hi: गरम मसाला, ja: ガラムマサラ, he: גראם מסאלה, ko: 가람마살라 }
+  names: { en: tandoori masala | biryani masala | indian spices, hi: गरम मसाला, ja: ガラムマサラ, he: גראם מסאלה, ko: 가람마살라, ar: جرام ماسالا }
 
 chaat masala:
   is: spice

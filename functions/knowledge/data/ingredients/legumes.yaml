@@ -39,7 +39,7 @@ white bean:
   is: bean
   usda: 175249
   per100g: { kcal: 139, protein: 9.7, carb: 25.1, fat: 0.4, fibre: 6.3, sugar: 0.3, sodium: 242 }
-  names: { en: cannellini | cannellini bean | navy bean | haricot bean | great northern bean | flageolet | corona bean | tarbais | coco bean | coco de paimpol | marcella bean | alubia | yellow eye bean | soldier bean | haricot | mayocoba | peruano bean | tepary | rancho gordo | judion, es: alubias blancas | judías blancas | fabes | pochas | mongetes | verdinas, fr: haricots blancs | flageolets | lingots | mogettes | cocos de paimpol | haricots coco, it: cannellini | zolfini, de: weiße bohnen, pt: feijão branco, nl: witte bonen, sv: vita bönor, pl: biała fasola, cs: bílé fazole, ru: белая фасоль | каннеллини, uk: біла квасоля, bg: бял боб, el: άσπρα φασόλια, tr: beyaz fasulye, ar: فاصوليا بيضاء, he: שעועית לבנה, hi: सफेद राजमा, th: ถั่วขาว, id: kacang putih, ms: kacang putih, zh: 白芸豆, ja: 白いんげん, ko: 흰강낭콩 }
+  names: { en: cannellini | cannellini bean | navy bean | haricot bean | great northern bean | flageolet | corona bean | tarbais | coco bean | coco de paimpol | marcella bean | alubia | yellow eye bean | soldier bean | haricot | mayocoba | peruano bean | tepary | rancho gordo | judion, es: alubias blancas | judías blancas | fabes | pochas | mongetes | verdinas, fr: haricots blancs | flageolets | lingots | mogettes | cocos de paimpol | haricots coco, it: cannellini | zolfini, de: weiße bohnen, pt: feijão branco, nl: witte bonen, sv: vita bönor, pl: biała fasola, cs: bílé fazole, ru: белая фасоль | каннеллини, uk: біла квасоля, bg: бял боб, el: άσπρα φασόλια, tr: beyaz fasulye | ispir fasulyesi | dermason, ar: فاصوليا بيضاء, he: שעועית לבנה, hi: सफेद राजमा, th: ถั่วขาว, id: kacang putih, ms: kacang putih, zh: 白芸豆, ja: 白いんげん, ko: 흰강낭콩 }
 
 borlotti bean:
   is: bean
@@ -57,7 +57,7 @@ fava bean:
   is: bean
   usda: 173798
   per100g: { kcal: 110, protein: 7.6, carb: 19.7, fat: 0.4, fibre: 5.4, sugar: 1.8, sodium: 241 }
-  names: { en: broad bean | faba bean | fava, es: habas | habitas, fr: fèves, it: fave | macco, de: dicke bohnen | saubohnen | ackerbohnen, pt: favas, nl: tuinbonen, sv: bondbönor, pl: bób, cs: bob obecný, ru: бобы, uk: боби, bg: бакла, el: κουκιά, tr: bakla, ar: فول | باقلاء, he: פול, hi: बाकला, th: ถั่วปากอ้า, vi: đậu tằm, id: kacang babi | kacang koro, ms: kacang parang, zh: 蚕豆 | 胡豆 | 兰花豆 | 罗汉豆 | 茴香豆 | 芽豆, ja: そら豆 | 空豆, ko: 잠두 }
+  names: { en: broad bean | faba bean | fava, es: habas | habitas, fr: fèves, it: fave | macco, de: dicke bohnen | saubohnen | ackerbohnen, pt: favas, nl: tuinbonen, sv: bondbönor, pl: bób, cs: bob obecný, ru: бобы, uk: боби, bg: бакла, el: κουκιά, tr: bakla | iç bakla, ar: فول | باقلاء | باجلا | فول أخضر | فول نابت, he: פול, hi: बाकला, th: ถั่วปากอ้า, vi: đậu tằm, id: kacang babi | kacang koro, ms: kacang parang, zh: 蚕豆 | 胡豆 | 兰花豆 | 罗汉豆 | 茴香豆 | 芽豆, ja: そら豆 | 空豆, ko: 잠두 }
 
 black-eyed pea:
   is: bean
@@ -93,7 +93,7 @@ chickpea:
   per100g: { kcal: 164, protein: 8.9, carb: 27.4, fat: 2.6, fibre: 7.6, sugar: 4.8, sodium: 243 }
   tags: [fodmap]
   serving: 100
-  names: { en: chick pea | garbanzo | garbanzo bean | chana | channa | ceci | bengal gram | kabuli chana | kala chana | black chickpea | cholay | kadala | sundal, es: garbanzo | garbanzos | cigrons, fr: pois chiche | pois chiches, it: ceci | cicerchie | crema di ceci | passatina di ceci | cece, de: kichererbse | kichererbsen, pt: grão-de-bico | grão, nl: kikkererwten, sv: kikärtor | kikärt | kikärts, pl: ciecierzyca | cieciorka, cs: cizrna | cizrnový, ru: нут | нутовый, uk: нут, bg: нахут, el: ρεβίθια | ρεβύθια | ρεβύθι, tr: nohut | nohutlu | leblebi | nohudun, ar: حمص حب | حب الحمص, he: גרגירי חומוס | גרגרי חומוס | גרגירים | חומוס גרגרים, hi: चना | काबुली चना | चने, th: ถั่วลูกไก่ | ถั่วชิกพี, vi: đậu gà, id: kacang arab, ms: kacang kuda, zh: 鹰嘴豆, ja: ひよこ豆 | ヒヨコ豆, ko: 병아리콩 }
+  names: { en: chick pea | garbanzo | garbanzo bean | chana | channa | ceci | bengal gram | kabuli chana | kala chana | black chickpea | cholay | kadala | sundal, es: garbanzo | garbanzos | cigrons, fr: pois chiche | pois chiches, it: ceci | cicerchie | crema di ceci | passatina di ceci | cece, de: kichererbse | kichererbsen, pt: grão-de-bico | grão, nl: kikkererwten, sv: kikärtor | kikärt | kikärts, pl: ciecierzyca | cieciorka, cs: cizrna | cizrnový, ru: нут | нутовый, uk: нут, bg: нахут, el: ρεβίθια | ρεβύθια | ρεβύθι, tr: nohut | nohutlu | leblebi | nohudun, ar: حمص حب | حب الحمص | نخي | حمص الشام | حلبسة | دنقو | قضامة, he: גרגירי חומוס | גרגרי חומוס | גרגירים | חומוס גרגרים, hi: चना | काबुली चना | चने, th: ถั่วลูกไก่ | ถั่วชิกพี, vi: đậu gà, id: kacang arab, ms: kacang kuda, zh: 鹰嘴豆, ja: ひよこ豆 | ヒヨコ豆, ko: 병아리콩 }
 
 aquafaba:
   is: chickpea
@@ -110,14 +110,14 @@ lentil:
   per100g: { kcal: 114, protein: 9, carb: 19.5, fat: 0.4, fibre: 7.9, sugar: 1.8, sodium: 238 }
   tags: [fodmap]
   serving: 130
-  names: { en: puy lentil | green lentil | brown lentil | beluga lentil | castelluccio | du puy | puy | lenticchie, es: lentejas | llenties, fr: lentilles, it: lenticchie, de: linse | linsen | belugalinsen | alblinsen | tellerlinsen, pt: lentilha, nl: linzen | puylinzen, sv: linser | lins | belugalinser | puylinser | gotlandslinser, pl: soczewica, cs: čočka | čočkový | beluga, ru: чечевица | чечевичный, uk: сочевиця, bg: леща, el: φακές | φακή, tr: mercimek, ar: عدس, he: עדשים | עדשים שחורות | עדשי בלוגה | עדשים ירוקות, hi: साबुत मसूर, th: ถั่วเลนทิล, vi: đậu lăng, id: lentil | kacang lentil, ms: lentil | kacang dal, zh: 小扁豆 | 兵豆, ja: レンズ豆, ko: 렌틸 | 렌틸콩 | 렌즈콩 }
+  names: { en: puy lentil | green lentil | brown lentil | beluga lentil | castelluccio | du puy | puy | lenticchie, es: lentejas | llenties, fr: lentilles, it: lenticchie, de: linse | linsen | belugalinsen | alblinsen | tellerlinsen, pt: lentilha, nl: linzen | puylinzen, sv: linser | lins | belugalinser | puylinser | gotlandslinser, pl: soczewica, cs: čočka | čočkový | beluga, ru: чечевица | чечевичный, uk: сочевиця, bg: леща, el: φακές | φακή, tr: mercimek | yeşil mercimek | beluga mercimek, ar: عدس, he: עדשים | עדשים שחורות | עדשי בלוגה | עדשים ירוקות, hi: साबुत मसूर, th: ถั่วเลนทิล, vi: đậu lăng, id: lentil | kacang lentil, ms: lentil | kacang dal, zh: 小扁豆 | 兵豆, ja: レンズ豆, ko: 렌틸 | 렌틸콩 | 렌즈콩 }
 
 red lentil:
   is: lentil
   usda: 175254
   nearest: true
   per100g: { kcal: 114, protein: 9, carb: 19.5, fat: 0.4, fibre: 7.9, sugar: 1.8, sodium: 238 }
-  names: { en: masoor | masoor dal, fr: lentilles corail, tr: kırmızı mercimek, hi: मसूर, he: עדשים כתומות | עדשים אדומות }
+  names: { en: masoor | masoor dal, fr: lentilles corail, tr: kırmızı mercimek, hi: मसूर, he: עדשים כתומות | עדשים אדומות, ar: عدس أحمر | عدس أصفر }
 
 urad dal:
   is: lentil
@@ -269,7 +269,7 @@ soy lecithin:
   tags: [processed]
   role: seasoning
   serving: 1
-  names: { en: soya lecithin | lecithin, es: lecitina de soja, fr: lécithine de soja, it: lecitina di soia, de: sojalecithin | sojalezithin, zh: 卵磷脂 | 大豆磷脂, ja: レシチン | 大豆レシチン, he: לציטין | לציטין סויה }
+  names: { en: soya lecithin | lecithin, es: lecitina de soja, fr: lécithine de soja, it: lecitina di soia, de: sojalecithin | sojalezithin, zh: 卵磷脂 | 大豆磷脂, ja: レシチン | 大豆レシチン, he: לציטין | לציטין סויה, tr: lesitin | soya lesitini }
 
 fermented black beans:
   is: soy

@@ -6,7 +6,7 @@ mushroom:
   tags: [fodmap]
   role: vegetable
   serving: 60
-  names: { en: wild mushroom | mixed mushrooms | forest mushroom | funghi | fungi | shroom | kinoko | khumb | lion's mane | lobster mushroom | chicken of the woods | huitlacoche | kumbh | cinnamon cap | blue foot | blewit | mousseron | st george's mushroom | yellowfoot | trompette | trompettes de la mort | pied de mouton | cauliflower mushroom | candy cap | puffball | pom pom mushroom | foraged mushrooms | shrooms | mush | mushies | porcino | chiodini | cardoncelli | pioppino | hon shimeji | kennett square, es: setas | hongos | seta | perretxikos | níscalos | rovellons | gurumelos | senderuelas | amanita | bolets | cogomelos, fr: champignon | champignons | mousseron | forestier | lactaires, it: funghi | fungo | ovoli | pioppini | prugnoli | galletti, de: pilz | pilze | schwammerl | waldpilze, pt: cogumelo | cogumelos, nl: paddenstoel | paddenstoelen | paddestoelen | bospaddenstoel, sv: svamp | trumpetsvamp | skogssvamp | taggsvamp | fårticka | blek taggsvamp, pl: grzyby | grzybowy | grzybami | grzybki | kanie | kania | gąski | kozaki, cs: houby | houbový | houbami | bedla | bedly | klouzky | ryzce, ru: гриб | грибы | грибной | подосиновики | подберёзовики | грибочки, uk: гриби | грибний | маслюки | рижики, bg: гъби | гъбен | гъба | рижики | масловки | сърнела, el: μανιτάρι | μανιτάρια, tr: mantar | mantarlı, ar: فطر | مشروم | عيش الغراب, he: פטריות | פטרייה | פונגי | פטריות יער | מאשרום, hi: मशरूम | खुंभ, th: เห็ด | เห็ดเผาะ | เห็ดโคน | เห็ดรวม | เห็ดถอบ | เห็ดแครง | เห็ดเสม็ด | เห็ดกระด้าง | เห็ดขอน | เห็ดระโงก | เห็ดยานางิ, vi: nấm | nấm mối | nấm tràm | nấm linh chi | nấm tươi, id: jamur | jamur kancing segar, ms: cendawan | kulat, zh: 蘑菇 | 菇 | 菌 | 菌菇 | 野菌 | 杂菌 | 蕈 | 鸡枞 | 猴头菇 | 鸡腿菇 | 什菇 | 杂菇 | 山菌 | 鹿茸菇 | 蘑 | 珍菌 | 山珍 | 鸡纵菌 | 栗蘑 | 干巴菌 | 虎掌菌 | 红菇 | 见手青 | 百菇 | 毛菇 | 磨菇 | 磨姑 | 毛姑 | 菇多多 | 菌多多 | 菌菇多多, ja: きのこ | キノコ | 茸 | なめたけ | 木の子, ko: 버섯 | 머쉬룸 | 머시룸 | 능이 | 송이 | 만가닥 | 능이버섯 | 백만송이 | 풍기 | 싸리버섯 | 노루궁뎅이버섯 }
+  names: { en: wild mushroom | mixed mushrooms | forest mushroom | funghi | fungi | shroom | kinoko | khumb | lion's mane | lobster mushroom | chicken of the woods | huitlacoche | kumbh | cinnamon cap | blue foot | blewit | mousseron | st george's mushroom | yellowfoot | trompette | trompettes de la mort | pied de mouton | cauliflower mushroom | candy cap | puffball | pom pom mushroom | foraged mushrooms | shrooms | mush | mushies | porcino | chiodini | cardoncelli | pioppino | hon shimeji | kennett square, es: setas | hongos | seta | perretxikos | níscalos | rovellons | gurumelos | senderuelas | amanita | bolets | cogomelos, fr: champignon | champignons | mousseron | forestier | lactaires, it: funghi | fungo | ovoli | pioppini | prugnoli | galletti, de: pilz | pilze | schwammerl | waldpilze, pt: cogumelo | cogumelos, nl: paddenstoel | paddenstoelen | paddestoelen | bospaddenstoel, sv: svamp | trumpetsvamp | skogssvamp | taggsvamp | fårticka | blek taggsvamp, pl: grzyby | grzybowy | grzybami | grzybki | kanie | kania | gąski | kozaki, cs: houby | houbový | houbami | bedla | bedly | klouzky | ryzce, ru: гриб | грибы | грибной | подосиновики | подберёзовики | грибочки, uk: гриби | грибний | маслюки | рижики, bg: гъби | гъбен | гъба | рижики | масловки | сърнела, el: μανιτάρι | μανιτάρια, tr: mantar | mantarlı | çıntar | kanlıca mantarı, ar: فطر | مشروم | عيش الغراب | شامبينيون | فقاع, he: פטריות | פטרייה | פונגי | פטריות יער | מאשרום, hi: मशरूम | खुंभ, th: เห็ด | เห็ดเผาะ | เห็ดโคน | เห็ดรวม | เห็ดถอบ | เห็ดแครง | เห็ดเสม็ด | เห็ดกระด้าง | เห็ดขอน | เห็ดระโงก | เห็ดยานางิ, vi: nấm | nấm mối | nấm tràm | nấm linh chi | nấm tươi, id: jamur | jamur kancing segar, ms: cendawan | kulat, zh: 蘑菇 | 菇 | 菌 | 菌菇 | 野菌 | 杂菌 | 蕈 | 鸡枞 | 猴头菇 | 鸡腿菇 | 什菇 | 杂菇 | 山菌 | 鹿茸菇 | 蘑 | 珍菌 | 山珍 | 鸡纵菌 | 栗蘑 | 干巴菌 | 虎掌菌 | 红菇 | 见手青 | 百菇 | 毛菇 | 磨菇 | 磨姑 | 毛姑 | 菇多多 | 菌多多 | 菌菇多多, ja: きのこ | キノコ | 茸 | なめたけ | 木の子, ko: 버섯 | 머쉬룸 | 머시룸 | 능이 | 송이 | 만가닥 | 능이버섯 | 백만송이 | 풍기 | 싸리버섯 | 노루궁뎅이버섯 }
 
 button mushroom:
   is: mushroom
@@ -19,14 +19,14 @@ portobello:
   usda: 169243
   per100g: { kcal: 29, protein: 3.3, carb: 4.4, fat: 0.6, fibre: 2.2, sugar: 2.3, sodium: 11 }
   serving: 85
-  names: { en: portobello mushroom | portabella | portabello | field mushroom | flat mushroom, ru: портобелло, el: πορτομπέλο, he: פורטובלו | פורטבלו, ko: 포토벨로 }
+  names: { en: portobello mushroom | portabella | portabello | field mushroom | flat mushroom, ru: портобелло, el: πορτομπέλο, he: פורטובלו | פורטבלו, ko: 포토벨로, ar: بورتبيلو }
 
 shiitake:
   is: mushroom
   usda: 168437
   per100g: { kcal: 56, protein: 1.6, carb: 14.4, fat: 0.2, fibre: 2.1, sugar: 3.8, sodium: 4 }
   serving: 40
-  names: { en: shiitake mushroom | shitake | black mushroom | chinese mushroom, ru: шиитаке, uk: шиітаке, bg: шийтаке, he: שיטאקי | שיטאקה | שיטקה | שיטקאה, th: เห็ดหอม | ชิตาเกะ, vi: nấm hương | nấm đông cô | đông cô, id: jamur hioko, zh: 香菇 | 冬菇 | 花菇 | 北菇, ja: 椎茸 | しいたけ | シイタケ, ko: 표고 | 표고버섯 }
+  names: { en: shiitake mushroom | shitake | black mushroom | chinese mushroom, ru: шиитаке, uk: шиітаке, bg: шийтаке, he: שיטאקי | שיטאקה | שיטקה | שיטקאה, th: เห็ดหอม | ชิตาเกะ, vi: nấm hương | nấm đông cô | đông cô, id: jamur hioko, zh: 香菇 | 冬菇 | 花菇 | 北菇, ja: 椎茸 | しいたけ | シイタケ, ko: 표고 | 표고버섯, ar: شيتاكي, tr: şitaki | şitake }
 
 oyster mushroom:
   is: mushroom
@@ -90,7 +90,7 @@ porcini:
   nearest: true
   per100g: { kcal: 22, protein: 2.5, carb: 4.3, fat: 0.1, fibre: 0.6, sugar: 1.7, sodium: 6 }
   serving: 50
-  names: { en: cep | cèpe | boletus | penny bun | porcini mushroom, es: boletus | boletus edulis | ceps, fr: cèpe | bolet, it: porcini, de: steinpilz | steinpilze, pt: cogumelos porcini | boletos, nl: eekhoorntjesbrood, sv: karljohan, pl: borowiki | prawdziwki | borowikowy | podgrzybki | maślaki, cs: hřiby | hříbky | hříbkový, ru: белые грибы | боровики | маслята | грузди, uk: білі гриби, bg: манатарки, el: πορτσίνι, tr: çörek mantarı, ar: بورشيني, he: פורצ'יני, hi: पोर्चिनी, th: เห็ดพอร์ชินี, vi: nấm thông, id: jamur porcini, ms: cendawan porcini, zh: 牛肝菌, ja: ポルチーニ, ko: 포르치니 }
+  names: { en: cep | cèpe | boletus | penny bun | porcini mushroom, es: boletus | boletus edulis | ceps, fr: cèpe | bolet, it: porcini, de: steinpilz | steinpilze, pt: cogumelos porcini | boletos, nl: eekhoorntjesbrood, sv: karljohan, pl: borowiki | prawdziwki | borowikowy | podgrzybki | maślaki, cs: hřiby | hříbky | hříbkový, ru: белые грибы | боровики | маслята | грузди, uk: білі гриби, bg: манатарки, el: πορτσίνι, tr: çörek mantarı | porçini, ar: بورشيني, he: פורצ'יני, hi: पोर्चिनी, th: เห็ดพอร์ชินี, vi: nấm thông, id: jamur porcini, ms: cendawan porcini, zh: 牛肝菌, ja: ポルチーニ, ko: 포르치니 }
 
 chanterelle:
   is: mushroom
@@ -104,7 +104,7 @@ morel:
   usda: 168423
   per100g: { kcal: 31, protein: 3.1, carb: 5.1, fat: 0.6, fibre: 2.8, sugar: 0.6, sodium: 21 }
   serving: 25
-  names: { en: gucchi | morille, es: colmenilla, fr: morille, it: spugnole, de: morchel, sv: murkla, pl: smardze, ru: сморчки, zh: 羊肚菌, nl: morielje | morieljes, bg: смръчкули, cs: smrže | smrž, he: מורל, ko: 모렐, ja: モリーユ }
+  names: { en: gucchi | morille, es: colmenilla, fr: morille, it: spugnole, de: morchel, sv: murkla, pl: smardze, ru: сморчки, zh: 羊肚菌, nl: morielje | morieljes, bg: смръчкули, cs: smrže | smrž, he: מורל, ko: 모렐, ja: モリーユ, tr: kuzugöbeği }
 
 honey fungus:
   is: mushroom
@@ -120,7 +120,7 @@ truffle:
   per100g: { kcal: 31, protein: 3.1, carb: 5.1, fat: 0.6, fibre: 2.8, sugar: 0.6, sodium: 21 }
   role: topping
   serving: 4
-  names: { en: black truffle | white truffle | summer truffle | truffled | tartufo nero | perigord truffle | burgundy truffle | winter truffle | alba truffle | tartufata | truffle paste, es: trufa | trufado, fr: truffe | truffé, it: tartufo | tartufato | scorzone, de: trüffel | getrüffelt, pt: trufa | trufado, nl: truffel, sv: tryffel, pl: trufla | truflowy, cs: lanýž | lanýžový, ru: трюфель | трюфельный, uk: трюфель | трюфельний, bg: трюфел | трюфелова паста, el: τρούφα, tr: trüf | trüff, ar: كمأة | ترافل | فقع, he: כמהין | טרטופו | טראפל | כמהין שחור | טרטופטה | כמהין לבנה, hi: ट्रफल, th: ทรัฟเฟิล, vi: nấm cục | nấm truffle, id: jamur truffle, ms: trufel, zh: 松露 | 黑松露, ja: トリュフ, ko: 트러플 | 송로버섯 | 트뤼프 }
+  names: { en: black truffle | white truffle | summer truffle | truffled | tartufo nero | perigord truffle | burgundy truffle | winter truffle | alba truffle | tartufata | truffle paste, es: trufa | trufado, fr: truffe | truffé, it: tartufo | tartufato | scorzone, de: trüffel | getrüffelt, pt: trufa | trufado, nl: truffel, sv: tryffel, pl: trufla | truflowy, cs: lanýž | lanýžový, ru: трюфель | трюфельный, uk: трюфель | трюфельний, bg: трюфел | трюфелова паста, el: τρούφα, tr: trüf | trüff | keme | domalan, ar: كمأة | ترافل | فقع | ترفاس, he: כמהין | טרטופו | טראפל | כמהין שחור | טרטופטה | כמהין לבנה, hi: ट्रफल, th: ทรัฟเฟิล, vi: nấm cục | nấm truffle, id: jamur truffle, ms: trufel, zh: 松露 | 黑松露, ja: トリュフ, ko: 트러플 | 송로버섯 | 트뤼프 }
 
 bamboo fungus:
   is: mushroom

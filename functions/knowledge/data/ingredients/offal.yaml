@@ -7,14 +7,14 @@ offal:
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
   tags: [offal]
   serving: 110
-  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты | джиз-быз, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle | dalak, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا, he: חלקי פנים | טחול, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด | ตือฮวน, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh | thắng cố, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
+  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты | джиз-быз, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle | dalak, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا | سقط | سمين | عفشة | مزاليكا | دوارة | معاليق, he: חלקי פנים | טחול, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด | ตือฮวน, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh | thắng cố, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
 
 liver:
   is: offal
   usda: 25110140
   per100g: { kcal: 174, protein: 26.3, carb: 5.1, fat: 4.6, fibre: 0, sugar: 0, sodium: 384 }
   serving: 120
-  names: { en: lamb liver | lamb's liver | kaleji, es: hígado, fr: foie, it: fegato, de: leber | sikoti | sykoti, pt: fígado | iscas com elas | iscas à portuguesa, nl: lever, sv: lever, pl: wątróbka | wątroba, cs: játra | játrový, ru: печень | печёнка | печёночный | джигар, uk: печінка | печінковий, bg: дроб | черен дроб, el: συκώτι | συκωτάκια, tr: ciğer | ciğeri, ar: كبدة | كبد | سودة | معلاق | قصبة, he: כבד | כבדים | כבדי, hi: कलेजी | लिवर, th: ตับ, vi: gan, id: hati | ati, ms: hati, zh: 肝, ja: レバー | レバ | 肝 | きも | 白レバー, ko: 간볶음 | 생간 | 소간 | 돼지간 }
+  names: { en: lamb liver | lamb's liver | kaleji, es: hígado, fr: foie, it: fegato, de: leber | sikoti | sykoti, pt: fígado | iscas com elas | iscas à portuguesa, nl: lever, sv: lever, pl: wątróbka | wątroba, cs: játra | játrový, ru: печень | печёнка | печёночный | джигар, uk: печінка | печінковий, bg: дроб | черен дроб, el: συκώτι | συκωτάκια, tr: ciğer | ciğeri, ar: كبدة | كبد | سودة | معلاق | قصبة | كبود, he: כבד | כבדים | כבדי, hi: कलेजी | लिवर, th: ตับ, vi: gan, id: hati | ati, ms: hati, zh: 肝, ja: レバー | レバ | 肝 | きも | 白レバー, ko: 간볶음 | 생간 | 소간 | 돼지간 }
 
 chicken liver:
   is: chicken
@@ -22,7 +22,7 @@ chicken liver:
   per100g: { kcal: 189, protein: 20, carb: 6.5, fat: 8.7, fibre: 0.2, sugar: 0, sodium: 453 }
   tags: [offal]
   serving: 120
-  names: { es: higaditos, fr: foies de volaille, it: fegatini, de: hühnerleber | geflügelleber, nl: kippenlever, pl: wątróbka drobiowa, ru: куриная печень, bg: пилешки дробчета | дробчета, ar: كبدة دجاج, he: כבד עוף | כבדי עוף, zh: 鸡肝, en: sawda dajaj | sawda | sawdet djej | sawda djej | sawdat dajaj | kasbet djej, sv: kycklinglever, cs: kuřecí játra | drůbeží játra | játýrka }
+  names: { es: higaditos, fr: foies de volaille, it: fegatini, de: hühnerleber | geflügelleber, nl: kippenlever, pl: wątróbka drobiowa, ru: куриная печень, bg: пилешки дробчета | дробчета, ar: كبدة دجاج, he: כבד עוף | כבדי עוף, zh: 鸡肝, en: sawda dajaj | sawda | sawdet djej | sawda djej | sawdat dajaj | kasbet djej, sv: kycklinglever, cs: kuřecí játra | drůbeží játra | játýrka, tr: tavuk ciğeri }
 
 beef liver:
   is: beef
@@ -52,7 +52,7 @@ kidney:
   is: offal
   usda: 25130000
   per100g: { kcal: 157, protein: 27.1, carb: 0, fat: 4.6, fibre: 0, sugar: 0, sodium: 400 }
-  names: { en: lamb kidney | veal kidney | gurda, es: riñones, fr: rognon, it: rognone, de: niere | nieren | nierchen, pt: rins, nl: niertjes, sv: njure, pl: cynaderki | nerki, cs: ledvinky, ru: почки, uk: нирки, bg: бъбреци, el: νεφρά, tr: böbrek, ar: كلاوي, he: כליות, hi: गुर्दा, th: เซี่ยงจี๊ | เซ่งจี๊ | เซ้งจี้, vi: cật, id: ginjal, ms: buah pinggang, zh: 腰花 | 猪腰 | 腰子 | 腰片 | 羊腰 | 外腰 | 大腰子 | 大腰 | 肥腰 | 双腰 | 全腰, ja: 腎臓, ko: 콩팥 }
+  names: { en: lamb kidney | veal kidney | gurda, es: riñones, fr: rognon, it: rognone, de: niere | nieren | nierchen, pt: rins, nl: niertjes, sv: njure, pl: cynaderki | nerki, cs: ledvinky, ru: почки, uk: нирки, bg: бъбреци, el: νεφρά, tr: böbrek, ar: كلاوي | كلوة, he: כליות, hi: गुर्दा, th: เซี่ยงจี๊ | เซ่งจี๊ | เซ้งจี้, vi: cật, id: ginjal, ms: buah pinggang, zh: 腰花 | 猪腰 | 腰子 | 腰片 | 羊腰 | 外腰 | 大腰子 | 大腰 | 肥腰 | 双腰 | 全腰, ja: 腎臓, ko: 콩팥 }
 
 heart:
   is: offal
@@ -84,7 +84,7 @@ intestine:
   is: offal
   usda: 25170210
   per100g: { kcal: 231, protein: 12.4, carb: 0, fat: 20.2, fibre: 0, sugar: 0, sodium: 325 }
-  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด | ใส้อ่อน, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창, pt: tripa frita, he: מעיים }
+  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด | ใส้อ่อน, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창, pt: tripa frita, he: מעיים, ar: مصارين | عصبان, tr: bağırsak }
 
 gizzard:
   is: poultry
@@ -105,7 +105,7 @@ testicle:
   usda: 25140110
   nearest: true
   per100g: { kcal: 124, protein: 22.5, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 366 }
-  names: { en: prairie oysters | criadillas, es: criadillas, tr: koç yumurtası | billur, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 | 牛宝, he: אשכים | אשכי }
+  names: { en: prairie oysters | criadillas, es: criadillas, tr: koç yumurtası | billur, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 | 牛宝, he: אשכים | אשכי, ar: مخاصي | بيض غنم }
 
 brain:
   is: offal
@@ -117,7 +117,7 @@ lung:
   is: offal
   usda: 168629
   per100g: { kcal: 120, protein: 20.4, carb: 0, fat: 3.7, fibre: 0, sugar: 0, sodium: 101 }
-  names: { de: lunge, id: paru, ms: paru, zh: 猪肺 | 肺 | 羊肺, ko: 허파, vi: phổi, he: ריאות }
+  names: { de: lunge, id: paru, ms: paru, zh: 猪肺 | 肺 | 羊肺, ko: 허파, vi: phổi, he: ריאות, tr: akciğer }
 
 beef tendon:
   is: beef
@@ -135,7 +135,7 @@ bone marrow:
   per100g: { kcal: 786, protein: 6.7, carb: 0, fat: 84.4, fibre: 0, sugar: 0, sodium: 0 }
   tags: [offal]
   serving: 40
-  names: { en: marrowbone | marrow bone | marrow, es: tuétano, fr: moelle, it: midollo, de: knochenmark, ru: костный мозг, id: sumsum sapi | sumsum | tulang sumsum, zh: 骨髓 | 脊髓 | 牛骨髓, vi: tủy | tủy bò, ms: sumsum | sum sum, sv: märg | benmärg | märgben, cs: morek | morková kost, he: מח עצם | מוח עצם | עצמות מח, tr: ilik | ilikli, pt: tutano, bg: костен мозък, pl: szpik, el: μεδούλι, nl: merg | beenmerg }
+  names: { en: marrowbone | marrow bone | marrow, es: tuétano, fr: moelle, it: midollo, de: knochenmark, ru: костный мозг, id: sumsum sapi | sumsum | tulang sumsum, zh: 骨髓 | 脊髓 | 牛骨髓, vi: tủy | tủy bò, ms: sumsum | sum sum, sv: märg | benmärg | märgben, cs: morek | morková kost, he: מח עצם | מוח עצם | עצמות מח, tr: ilik | ilikli, pt: tutano, bg: костен мозък, pl: szpik, el: μεδούλι, nl: merg | beenmerg, ar: نخاع | مواسير }
 
 blood:
   is: offal

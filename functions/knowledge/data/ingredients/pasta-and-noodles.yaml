@@ -7,7 +7,7 @@ pasta:
   sometimes: [egg]
   tags: [refined]
   serving: 220
-  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos | fideus, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista | manfredi | ferretti | lumachine | mezzanelli | mezze penne | spaccatelle | vesuviotti | riccioli di pasta | schiaffoni | calamarelle | gomiti | pipe rigate | sedani rigati, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy, cs: těstoviny | těstovinový | mušličky | cestoviny | cestovinový, ru: паста | макароны, uk: паста | макарони, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه, he: פסטה | פסטות | רדיאטורי | קמפנלה | קסרצ'ה | חונק כמרים | חונקי כמרים | סטרוצפרטי | ג'ילי | מפלדה | מפלדינה | ג'מלי | טורטיליוני | לומקה | רוטיני | מלטליאטי | קונקיליוני, hi: पास्ता, th: พาสต้า | สปาเก็ต, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
+  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos | fideus, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista | manfredi | ferretti | lumachine | mezzanelli | mezze penne | spaccatelle | vesuviotti | riccioli di pasta | schiaffoni | calamarelle | gomiti | pipe rigate | sedani rigati, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy, cs: těstoviny | těstovinový | mušličky | cestoviny | cestovinový, ru: паста | макароны, uk: паста | макарони, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه | مقرونة | باستات, he: פסטה | פסטות | רדיאטורי | קמפנלה | קסרצ'ה | חונק כמרים | חונקי כמרים | סטרוצפרטי | ג'ילי | מפלדה | מפלדינה | ג'מלי | טורטיליוני | לומקה | רוטיני | מלטליאטי | קונקיליוני, hi: पास्ता, th: พาสต้า | สปาเก็ต, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
 
 egg pasta:
   is: pasta
@@ -81,7 +81,7 @@ penne:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: penne rigate | pennette | mostaccioli | pennoni, es: penne, fr: penne, it: penne | pennette, de: penne | rigati | röhrennudeln, pt: penne, nl: penne, sv: penne, pl: penne, cs: penne, ru: пенне, uk: пенне, bg: пене, el: πένες | πέννες, tr: kalem makarna | penne, ar: بيني | بنه | بينا, he: פנה, hi: पेने, th: เพนเน่, vi: nui ống, id: penne, ms: penne, zh: 笔管面 | 斜管面 | 长通粉, ja: ペンネ, ko: 펜네 }
+  names: { en: penne rigate | pennette | mostaccioli | pennoni, es: penne, fr: penne, it: penne | pennette, de: penne | rigati | röhrennudeln, pt: penne, nl: penne, sv: penne, pl: penne, cs: penne, ru: пенне, uk: пенне, bg: пене, el: πένες | πέννες, tr: kalem makarna | penne, ar: بيني | بنه | بينا | مكرونة قلم, he: פנה, hi: पेने, th: เพนเน่, vi: nui ống, id: penne, ms: penne, zh: 笔管面 | 斜管面 | 长通粉, ja: ペンネ, ko: 펜네 }
 
 rigatoni:
   is: pasta
@@ -105,7 +105,7 @@ farfalle:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: bow tie pasta | bowtie pasta | bowtie | bow ties, es: pajaritas | moñitos | lacitos | lazos | corbatitas, fr: farfalle, it: farfalle, de: schmetterlingsnudeln, pt: gravatinha | laços, nl: vlinderpasta | strikjes, sv: fjärilspasta, pl: kokardki, cs: mašličky, ru: фарфалле, uk: фарфале, bg: фарфале, el: φιογκάκια, tr: fiyonk makarna, ar: فارفالي, he: פרפלה, hi: फ़ारफ़ाले, th: ฟาร์ฟาเล, vi: nui nơ, id: farfalle, ms: farfalle, zh: 蝴蝶面, ja: ファルファッレ, ko: 파르팔레 }
+  names: { en: bow tie pasta | bowtie pasta | bowtie | bow ties, es: pajaritas | moñitos | lacitos | lazos | corbatitas, fr: farfalle, it: farfalle, de: schmetterlingsnudeln, pt: gravatinha | laços, nl: vlinderpasta | strikjes, sv: fjärilspasta, pl: kokardki, cs: mašličky, ru: фарфалле, uk: фарфале, bg: фарфале, el: φιογκάκια, tr: fiyonk makarna | kelebek makarna, ar: فارفالي, he: פרפלה, hi: फ़ारफ़ाले, th: ฟาร์ฟาเล, vi: nui nơ, id: farfalle, ms: farfalle, zh: 蝴蝶面, ja: ファルファッレ, ko: 파르팔레 }
 
 orecchiette:
   is: pasta
@@ -117,7 +117,7 @@ conchiglie:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: pasta shells | shell pasta | conchiglioni | lumaconi | lumache, it: conchiglie | conchiglioni, de: muschelnudeln, nl: schelpjespasta, ru: конкильони, zh: 贝壳面, he: קונכיות | קונקיליה, ko: 콘킬리에, ja: コンキリエ }
+  names: { en: pasta shells | shell pasta | conchiglioni | lumaconi | lumache, it: conchiglie | conchiglioni, de: muschelnudeln, nl: schelpjespasta, ru: конкильони, zh: 贝壳面, he: קונכיות | קונקיליה, ko: 콘킬리에, ja: コンキリエ, ar: مكرونة صدف, tr: deniz kabuğu makarna | midye makarna }
 
 paccheri:
   is: pasta
@@ -182,21 +182,21 @@ tagliatelle:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: tagliatelli | hilopites, es: tallarines | tallarín | cintas de pasta, fr: tagliatelles, it: tagliatelle | nastri, de: bandnudeln, pt: talharim, nl: lintpasta, sv: bandpasta, pl: wstążki, cs: široké nudle, ru: тальятелле, uk: тальятеле, bg: талиатели, el: ταλιατέλες | χυλοπίτες, tr: erişte, ar: تالياتيلي, he: טליאטלה, hi: टैग्लियाटेल, th: ตัลยาเตลเล, vi: mì dẹt, id: tagliatelle, ms: tagliatelle, zh: 意式扁面, ja: タリアテッレ, ko: 탈리아텔레 }
+  names: { en: tagliatelli | hilopites, es: tallarines | tallarín | cintas de pasta, fr: tagliatelles, it: tagliatelle | nastri, de: bandnudeln, pt: talharim, nl: lintpasta, sv: bandpasta, pl: wstążki, cs: široké nudle, ru: тальятелле, uk: тальятеле, bg: талиатели, el: ταλιατέλες | χυλοπίτες, tr: erişte | tagliatelli, ar: تالياتيلي, he: טליאטלה, hi: टैग्लियाटेल, th: ตัลยาเตลเล, vi: mì dẹt, id: tagliatelle, ms: tagliatelle, zh: 意式扁面, ja: タリアテッレ, ko: 탈리아텔레 }
 
 fettuccine:
   is: fresh pasta
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: fettuccini | fettucine | fettucini, es: fetuchini, fr: fettuccine, it: fettuccine, de: fettuccine, pt: fettuccine | fetuccini, nl: fettuccine, sv: fettuccine, pl: fettuccine, cs: fettuccine, ru: фетучини | феттучини, uk: фетучіні | фетучині, bg: фетучини, el: φετουτσίνι, tr: fettucini, ar: فيتوتشيني | فوتشيني | فوتوتشيني | فيتوشيني, he: פטוצ'יני | פטוצ'ינה, hi: फ़ेटुचिनी, th: เฟตตูชินี | เฟ็ตตูชินี่ | เฟตตูชินี่ | เฟตตูชิเน่, vi: mì fettuccine, id: fettuccine, ms: fettuccine, zh: 意式宽面, ja: フェットチーネ | フェトチーネ, ko: 페투치니 | 페투치네 }
+  names: { en: fettuccini | fettucine | fettucini, es: fetuchini, fr: fettuccine, it: fettuccine, de: fettuccine, pt: fettuccine | fetuccini, nl: fettuccine, sv: fettuccine, pl: fettuccine, cs: fettuccine, ru: фетучини | феттучини, uk: фетучіні | фетучині, bg: фетучини, el: φετουτσίνι, tr: fettucini | fetuçini, ar: فيتوتشيني | فوتشيني | فوتوتشيني | فيتوشيني, he: פטוצ'יני | פטוצ'ינה, hi: फ़ेटुचिनी, th: เฟตตูชินี | เฟ็ตตูชินี่ | เฟตตูชินี่ | เฟตตูชิเน่, vi: mì fettuccine, id: fettuccine, ms: fettuccine, zh: 意式宽面, ja: フェットチーネ | フェトチーネ, ko: 페투치니 | 페투치네 }
 
 pappardelle:
   is: fresh pasta
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: papardelle | mafalde | mafaldine | maltagliati | fazzoletti | reginette, it: pappardelle, ru: паппарделле, bg: папардели, el: παπαρδέλες, he: פפרדלה, ja: パッパルデッレ, ko: 파파르델레 }
+  names: { en: papardelle | mafalde | mafaldine | maltagliati | fazzoletti | reginette, it: pappardelle, ru: паппарделле, bg: папардели, el: παπαρδέλες, he: פפרדלה, ja: パッパルデッレ, ko: 파파르델레, ar: بابارديل }
 
 tagliolini:
   is: fresh pasta
@@ -246,7 +246,7 @@ noodles:
   tags: [grain, refined]
   role: starch
   serving: 200
-  names: { en: noodle | noods, es: fideos, fr: nouilles, it: noodles, de: nudeln | nudel, pt: noodles, nl: noedels | noedel, sv: nudlar | nudel, pl: nudle | kluseczki, cs: nudle | nudlový, ru: лапша, uk: локшина | лапша, bg: нудъли | нудълс | юфка | нудли, el: νουντλς, tr: noodle, ar: نودلز, he: נודלס | אטריות | איטריות | נולדס | נודל | לוקשן, hi: नूडल्स | नूडल, th: เส้น, vi: sợi mì, id: mi, ms: mi, zh: 面食, ja: ヌードル, ko: 누들 | 사리 }
+  names: { en: noodle | noods, es: fideos, fr: nouilles, it: noodles, de: nudeln | nudel, pt: noodles, nl: noedels | noedel, sv: nudlar | nudel, pl: nudle | kluseczki, cs: nudle | nudlový, ru: лапша, uk: локшина | лапша, bg: нудъли | нудълс | юфка | нудли, el: νουντλς, tr: noodle, ar: نودلز | نودل | شعيرية صينية, he: נודלס | אטריות | איטריות | נולדס | נודל | לוקשן, hi: नूडल्स | नूडल, th: เส้น, vi: sợi mì, id: mi, ms: mi, zh: 面食, ja: ヌードル, ko: 누들 | 사리 }
 
 wheat noodles:
   is: wheat

@@ -5,7 +5,7 @@ water:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: drink
   serving: 330
-  names: { en: still water | mineral water | bottled water | spring water | tap water | evian | acqua panna | dasani | aquafina | fiji water | smartwater | voss | volvic | buxton | highland spring | poland spring | h2o | saratoga water | mountain valley | bisleri | kinley, es: agua | agua mineral | agua sin gas, fr: eau | eau minérale | eau plate | vittel | volvic | contrex | cristaline | plancoët | thonon | hépar | carola | abatilles, it: acqua | acqua naturale | acqua minerale | levissima | lete | san benedetto | acqua panna | sant'anna | uliveto | rocchetta | lauretana | acqua filtrata | acqua microfiltrata, de: wasser | mineralwasser | tafelwasser | stilles wasser, pt: água | água mineral | luso | minalba | lindoya | indaiá | bonafont, nl: water | mineraalwater | spa blauw | chaudfontaine | sourcy | spa, sv: vatten | mineralvatten, pl: woda | woda mineralna | cisowianka | kropla beskidu | nałęczowianka | żywiec zdrój, cs: voda | minerálka | rajec | bonaqua | aquila, ru: вода | минеральная вода | бонаква | аква минерале, uk: вода | мінеральна вода | моршинська, bg: вода | минерална вода | банкя | девин | горна баня | бачково | велинград, el: νερό | ζαγόρι | ζαρός, tr: su | suyun, ar: ماء | مياه | مياه معدنية, he: מים | מים מינרליים | נביעות | מי עדן, hi: पानी | मिनरल वाटर | वाटर, th: น้ำเปล่า | น้ำดื่ม | น้ำแร่, vi: nước suối | nước lọc | nước khoáng | aquafina | lavie | la vie | dasani | vĩnh hảo | khoáng | khoáng lạt, id: air mineral | air putih | air | aqua | le minerale | air es, ms: air kosong | air mineral | air suam | air | ais kosong | sky juice | mineral, zh: 矿泉水 | 纯净水 | 水 | 农夫山泉 | 怡宝 | 山泉水, ja: 水 | ミネラルウォーター | お水 | ウォーター | お冷 | お冷や | チェイサー, ko: 생수 | 물 | 워터 }
+  names: { en: still water | mineral water | bottled water | spring water | tap water | evian | acqua panna | dasani | aquafina | fiji water | smartwater | voss | volvic | buxton | highland spring | poland spring | h2o | saratoga water | mountain valley | bisleri | kinley, es: agua | agua mineral | agua sin gas, fr: eau | eau minérale | eau plate | vittel | volvic | contrex | cristaline | plancoët | thonon | hépar | carola | abatilles, it: acqua | acqua naturale | acqua minerale | levissima | lete | san benedetto | acqua panna | sant'anna | uliveto | rocchetta | lauretana | acqua filtrata | acqua microfiltrata, de: wasser | mineralwasser | tafelwasser | stilles wasser, pt: água | água mineral | luso | minalba | lindoya | indaiá | bonafont, nl: water | mineraalwater | spa blauw | chaudfontaine | sourcy | spa, sv: vatten | mineralvatten, pl: woda | woda mineralna | cisowianka | kropla beskidu | nałęczowianka | żywiec zdrój, cs: voda | minerálka | rajec | bonaqua | aquila, ru: вода | минеральная вода | бонаква | аква минерале, uk: вода | мінеральна вода | моршинська, bg: вода | минерална вода | банкя | девин | горна баня | бачково | велинград, el: νερό | ζαγόρι | ζαρός, tr: su | suyun, ar: ماء | مياه | مياه معدنية | مويه | ماي, he: מים | מים מינרליים | נביעות | מי עדן, hi: पानी | मिनरल वाटर | वाटर, th: น้ำเปล่า | น้ำดื่ม | น้ำแร่, vi: nước suối | nước lọc | nước khoáng | aquafina | lavie | la vie | dasani | vĩnh hảo | khoáng | khoáng lạt, id: air mineral | air putih | air | aqua | le minerale | air es, ms: air kosong | air mineral | air suam | air | ais kosong | sky juice | mineral, zh: 矿泉水 | 纯净水 | 水 | 农夫山泉 | 怡宝 | 山泉水, ja: 水 | ミネラルウォーター | お水 | ウォーター | お冷 | お冷や | チェイサー, ko: 생수 | 물 | 워터 }
 
 ice:
   is: water
@@ -26,7 +26,7 @@ coffee:
   per100g: { kcal: 1, protein: 0.1, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   role: drink
   serving: 240
-  names: { en: black coffee | filter coffee | drip coffee | brewed coffee | decaf | decaf coffee | pour over | french press | instant coffee | dark roast | medium roast | caffeine | coffee bean | arabica | robusta | java | cup of joe | sumatra | kona coffee | french roast | blonde roast | light roast | house blend coffee | single origin | illy | lavazza | nespresso | stumptown | la colombe | decaffeinated | half caf | chicory coffee, es: café | café solo, fr: café | déca | décaféiné, it: caffè | decaffeinato | deca, de: kaffee | filterkaffee | kaffeebohne | mokka | mocca | kaffee hag | schümli, pt: café | cafezinho | abatanado | descafeinado | cimbalino, nl: koffie, sv: kaffe | bryggkaffe, pl: kawa | kawowy, cs: káva | kávový, ru: кофе | кофейный, uk: кава | кавовий, bg: кафе, el: καφές | καφέ, tr: kahve | kahvesi | filtre kahve, ar: قهوة | نسكافيه, he: קפה | נס קפה | נס | קפה שחור | קפה פילטר | קולד ברו, hi: कॉफ़ी | ब्लैक कॉफी, th: กาแฟ | คอฟฟี่ | กาแฟดริป, vi: cà phê | cafe | cà phê đen | cafe đen | đen đá | cà phê phin | cf | càphê | cà fê | phin | phê | café, id: kopi | kopi tubruk | kopi hitam | kapal api | robusta | arabika, ms: kopi hitam, zh: 咖啡 | 咖啡豆 | 手冲咖啡 | 挂耳咖啡 | 手冲 | 斋啡 | 啡, ja: コーヒー | 珈琲 | コーヒー豆 | ブレンドコーヒー, ko: 커피 | 커피콩 | 원두 }
+  names: { en: black coffee | filter coffee | drip coffee | brewed coffee | decaf | decaf coffee | pour over | french press | instant coffee | dark roast | medium roast | caffeine | coffee bean | arabica | robusta | java | cup of joe | sumatra | kona coffee | french roast | blonde roast | light roast | house blend coffee | single origin | illy | lavazza | nespresso | stumptown | la colombe | decaffeinated | half caf | chicory coffee, es: café | café solo, fr: café | déca | décaféiné, it: caffè | decaffeinato | deca, de: kaffee | filterkaffee | kaffeebohne | mokka | mocca | kaffee hag | schümli, pt: café | cafezinho | abatanado | descafeinado | cimbalino, nl: koffie, sv: kaffe | bryggkaffe, pl: kawa | kawowy, cs: káva | kávový, ru: кофе | кофейный, uk: кава | кавовий, bg: кафе, el: καφές | καφέ, tr: kahve | kahvesi | filtre kahve, ar: قهوة | نسكافيه | كوفي | قهوة مقطرة | كولد برو | قهوة اليوم, he: קפה | נס קפה | נס | קפה שחור | קפה פילטר | קולד ברו, hi: कॉफ़ी | ब्लैक कॉफी, th: กาแฟ | คอฟฟี่ | กาแฟดริป, vi: cà phê | cafe | cà phê đen | cafe đen | đen đá | cà phê phin | cf | càphê | cà fê | phin | phê | café, id: kopi | kopi tubruk | kopi hitam | kapal api | robusta | arabika, ms: kopi hitam, zh: 咖啡 | 咖啡豆 | 手冲咖啡 | 挂耳咖啡 | 手冲 | 斋啡 | 啡, ja: コーヒー | 珈琲 | コーヒー豆 | ブレンドコーヒー, ko: 커피 | 커피콩 | 원두 }
 
 espresso:
   is: coffee
@@ -40,7 +40,7 @@ tea:
   per100g: { kcal: 1, protein: 0, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 3 }
   role: drink
   serving: 250
-  names: { en: black tea | english breakfast tea | breakfast tea | earl grey | darjeeling | ceylon tea | pu-erh | lapsang souchong | hot tea | assam tea | yorkshire tea | pg tips | tetley | twinings | lipton | builder's tea | orange pekoe | lady grey | unsweet tea | cuppa | teapigs | irish breakfast tea | gold peak | pure leaf | snapple, es: té | té negro, fr: thé | thé noir, it: tè | tè nero, de: tee | schwarztee, pt: chá | chá preto, nl: thee, sv: te, pl: herbata, cs: čaj, ru: чай | чёрный чай | эрл грей | пуэр | чая | ассам | дарджилинг, uk: чай, bg: чай, el: τσάι, tr: çay | çayı, ar: شاي, he: תה | ארל גריי, hi: काली चाय | टी, th: ชา | เอิร์ลเกรย์ | ผู่เอ๋อ | เก็นไมฉะ, vi: trà | hồng trà | trà đen | trà đá | trà nóng | trà mạn, id: teh | teh tawar | teh botol | teh pucuk | teh kotak | sosro | teh poci | teh tubruk | frestea | esteh | teh celup, ms: teh hitam, zh: 茶 | 红茶 | 普洱 | 伯爵茶 | 伯爵 | 四季春 | 金萱 | 高山茶 | 鸭屎香 | 金骏眉 | 正山小种 | 滇红 | 祁红 | 毛峰 | 银针 | 毛尖 | 云雾茶 | 寿眉 | 香片 | 白茶, ja: 紅茶 | お茶 | 茶 | ティー | アールグレイ | ダージリン | アッサム, ko: 홍차 | 차 | 얼그레이 | 보이차 | 티 | 블랙티 | 자스민 | 재스민 }
+  names: { en: black tea | english breakfast tea | breakfast tea | earl grey | darjeeling | ceylon tea | pu-erh | lapsang souchong | hot tea | assam tea | yorkshire tea | pg tips | tetley | twinings | lipton | builder's tea | orange pekoe | lady grey | unsweet tea | cuppa | teapigs | irish breakfast tea | gold peak | pure leaf | snapple, es: té | té negro, fr: thé | thé noir, it: tè | tè nero, de: tee | schwarztee, pt: chá | chá preto, nl: thee, sv: te, pl: herbata, cs: čaj, ru: чай | чёрный чай | эрл грей | пуэр | чая | ассам | дарджилинг, uk: чай, bg: чай, el: τσάι, tr: çay | çayı, ar: شاي | شاهي, he: תה | ארל גריי, hi: काली चाय | टी, th: ชา | เอิร์ลเกรย์ | ผู่เอ๋อ | เก็นไมฉะ, vi: trà | hồng trà | trà đen | trà đá | trà nóng | trà mạn, id: teh | teh tawar | teh botol | teh pucuk | teh kotak | sosro | teh poci | teh tubruk | frestea | esteh | teh celup, ms: teh hitam, zh: 茶 | 红茶 | 普洱 | 伯爵茶 | 伯爵 | 四季春 | 金萱 | 高山茶 | 鸭屎香 | 金骏眉 | 正山小种 | 滇红 | 祁红 | 毛峰 | 银针 | 毛尖 | 云雾茶 | 寿眉 | 香片 | 白茶, ja: 紅茶 | お茶 | 茶 | ティー | アールグレイ | ダージリン | アッサム, ko: 홍차 | 차 | 얼그레이 | 보이차 | 티 | 블랙티 | 자스민 | 재스민 }
 
 green tea:
   is: tea
@@ -68,7 +68,7 @@ herbal tea:
   per100g: { kcal: 1, protein: 0, carb: 0.2, fat: 0, fibre: 0, sugar: 0, sodium: 1 }
   role: drink
   serving: 250
-  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea | milk thistle | chrysanthemum, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille | tilleul | verveine-menthe, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte | kamomill | älggräs, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка | ройбос | ройбуш, uk: трав'яний чай, bg: билков чай | лайка, el: χαμομήλι | τσάι του βουνού | αφέψημα, tr: bitki çayı | ıhlamur | oralet | kış çayı, ar: بابونج | زهورات | ينسون | يانسون مغلي, he: חליטה | קמומיל | חליטת צמחים | שיבה | תה צמחים, hi: हर्बल टी, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶, ja: ハーブティー | カモミール | ルイボス, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
+  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea | milk thistle | chrysanthemum, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille | tilleul | verveine-menthe, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte | kamomill | älggräs, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка | ройбос | ройбуш, uk: трав'яний чай, bg: билков чай | лайка, el: χαμομήλι | τσάι του βουνού | αφέψημα, tr: bitki çayı | ıhlamur | oralet | kış çayı | papatya çayı, ar: بابونج | زهورات | ينسون | يانسون مغلي | لويزة | شاي أعشاب, he: חליטה | קמומיל | חליטת צמחים | שיבה | תה צמחים, hi: हर्बल टी, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶, ja: ハーブティー | カモミール | ルイボス, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
 
 yerba mate:
   usda: 92306000
@@ -117,7 +117,7 @@ pineapple juice:
   per100g: { kcal: 53, protein: 0.4, carb: 12.9, fat: 0.1, fibre: 0.2, sugar: 10, sodium: 2 }
   role: drink
   serving: 250
-  names: { fr: jus d'ananas }
+  names: { fr: jus d'ananas, ar: عصير أناناس, tr: ananas suyu }
 
 cranberry juice:
   is: cranberry
@@ -134,7 +134,7 @@ grape juice:
   per100g: { kcal: 66, protein: 0.2, carb: 15.7, fat: 0.3, fibre: 0.2, sugar: 14.2, sodium: 6 }
   role: drink
   serving: 250
-  names: { es: mosto, he: מיץ ענבים | תירוש }
+  names: { es: mosto, he: מיץ ענבים | תירוש, tr: üzüm suyu }
 
 grapefruit juice:
   is: grapefruit
@@ -142,7 +142,7 @@ grapefruit juice:
   per100g: { kcal: 39, protein: 0.5, carb: 9.2, fat: 0.1, fibre: 0, sugar: 0, sodium: 1 }
   role: drink
   serving: 250
-  names: { he: מיץ אשכוליות }
+  names: { he: מיץ אשכוליות, tr: greyfurt suyu }
 
 pomegranate juice:
   is: pomegranate
@@ -150,7 +150,7 @@ pomegranate juice:
   per100g: { kcal: 54, protein: 0.2, carb: 13.1, fat: 0.3, fibre: 0.1, sugar: 12.7, sodium: 9 }
   role: drink
   serving: 250
-  names: { he: מיץ רימונים }
+  names: { he: מיץ רימונים, ar: عصير رمان, tr: nar suyu }
 
 tomato juice:
   is: tomato
@@ -158,7 +158,7 @@ tomato juice:
   per100g: { kcal: 23, protein: 0.9, carb: 4.3, fat: 0.3, fibre: 0.4, sugar: 2.6, sodium: 236 }
   role: drink
   serving: 250
-  names: { es: zumo de tomate, fr: jus de tomate, de: tomatensaft, nl: tomatensap, ru: томатный сок, ja: トマトジュース, en: v8 }
+  names: { es: zumo de tomate, fr: jus de tomate, de: tomatensaft, nl: tomatensap, ru: томатный сок, ja: トマトジュース, en: v8, tr: domates suyu }
 
 carrot juice:
   is: carrot
@@ -166,7 +166,7 @@ carrot juice:
   per100g: { kcal: 40, protein: 1, carb: 9.3, fat: 0.2, fibre: 0.8, sugar: 3.9, sodium: 66 }
   role: drink
   serving: 250
-  names: { he: מיץ גזר }
+  names: { he: מיץ גזר, ar: عصير جزر, tr: havuç suyu }
 
 sugarcane juice:
   usda: 92612010
@@ -190,7 +190,7 @@ soda:
   tags: [sugar, processed]
   role: drink
   serving: 350
-  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse | tropico | gini | ricqlès | pschitt | agrum | schweppes agrumes, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda | cedrata | lemonsoda | oransoda | tassoni | gazzosa, de: softdrink | brause | almdudler | bionade | skiwasser | schiwasser | sinalco | bluna | elmer citro | club-mate, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína | mate couro | guaraviton | fys | guaravita | guaraná jesus | sumol | mineirinho | grapette | frisumo | laranjada gaseificada | gengibirra, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada | tymbark, cs: limonáda točená | malinovka | limo, ru: газировка | дюшес | байкал | натахтари | миринда | эвервесс, uk: газованка, bg: газирана напитка | швепс | етър, el: αναψυκτικό | πορτοκαλάδα με ανθρακικό | βυσσινάδα, tr: meşrubat | gazlı içecek | meyveli soda, ar: مشروب غازي | مشروبات غازية | ميراندا | كينزا, he: משקה מוגז | שתייה קלה | קינלי | שוופס | גזוז, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda | khoáng ngọt, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 | 닥터페퍼 | 웰치스 | 마운틴듀 | 데미소다 | 탄산 }
+  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse | tropico | gini | ricqlès | pschitt | agrum | schweppes agrumes, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda | cedrata | lemonsoda | oransoda | tassoni | gazzosa, de: softdrink | brause | almdudler | bionade | skiwasser | schiwasser | sinalco | bluna | elmer citro | club-mate, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína | mate couro | guaraviton | fys | guaravita | guaraná jesus | sumol | mineirinho | grapette | frisumo | laranjada gaseificada | gengibirra, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada | tymbark, cs: limonáda točená | malinovka | limo, ru: газировка | дюшес | байкал | натахтари | миринда | эвервесс, uk: газованка, bg: газирана напитка | швепс | етър, el: αναψυκτικό | πορτοκαλάδα με ανθρακικό | βυσσινάδα, tr: meşrubat | gazlı içecek | meyveli soda, ar: مشروب غازي | مشروبات غازية | ميراندا | كينزا | غازيات | كانز, he: משקה מוגז | שתייה קלה | קינלי | שוופס | גזוז, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda | khoáng ngọt, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 | 닥터페퍼 | 웰치스 | 마운틴듀 | 데미소다 | 탄산 }
 
 cola:
   is: soda
@@ -257,14 +257,14 @@ tonic water:
   usda: 171869
   per100g: { kcal: 34, protein: 0, carb: 8.8, fat: 0, fibre: 0, sugar: 8.8, sodium: 12 }
   serving: 200
-  names: { en: tonic | indian tonic | schweppes | fever tree, es: tónica, it: acqua tonica | tonica, pt: água tônica, pl: tonik, cs: tonik, ru: тоник, uk: тонік, bg: тоник, zh: 汤力水 | 通宁水, ja: トニック, ko: 토닉 | 토닉워터, he: טוניק | מי טוניק }
+  names: { en: tonic | indian tonic | schweppes | fever tree, es: tónica, it: acqua tonica | tonica, pt: água tônica, pl: tonik, cs: tonik, ru: тоник, uk: тонік, bg: тоник, zh: 汤力水 | 通宁水, ja: トニック, ko: 토닉 | 토닉워터, he: טוניק | מי טוניק, tr: tonik }
 
 energy drink:
   is: soda
   usda: 95311000
   per100g: { kcal: 43, protein: 0.5, carb: 10.2, fat: 0, fibre: 0, sugar: 10.2, sodium: 39 }
   serving: 250
-  names: { en: red bull | redbull | monster energy | celsius drink | monster drink, es: bebida energética, pt: energético, ru: энергетик | ред булл, ar: ريد بول | كود رد, vi: bò húc | sting | nước tăng lực | bò cụng, zh: 红牛, ja: レッドブル | リアルゴールド, id: extra joss | kuku bima | kukubima, th: กระทิงแดง, bg: ред бул, he: רד בול }
+  names: { en: red bull | redbull | monster energy | celsius drink | monster drink, es: bebida energética, pt: energético, ru: энергетик | ред булл, ar: ريد بول | كود رد | مشروب طاقة, vi: bò húc | sting | nước tăng lực | bò cụng, zh: 红牛, ja: レッドブル | リアルゴールド, id: extra joss | kuku bima | kukubima, th: กระทิงแดง, bg: ред бул, he: רד בול, tr: enerji içeceği }
 
 sports drink:
   usda: 95321000
@@ -299,7 +299,7 @@ malt drink:
   tags: [sugar]
   role: drink
   serving: 330
-  names: { en: malt beverage | malt beer | supermalt, de: malzbier, sv: julmust | svagdricka, ar: بربيكان | موسي | فيروز | بيريل, he: בירה שחורה | מאלט }
+  names: { en: malt beverage | malt beer | supermalt, de: malzbier, sv: julmust | svagdricka, ar: بربيكان | موسي | فيروز | بيريل | شراب شعير, he: בירה שחורה | מאלט }
 
 cultured milk drink:
   is: milk

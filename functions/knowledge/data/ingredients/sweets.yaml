@@ -12,7 +12,7 @@ brown sugar:
   is: sugar
   usda: 168833
   per100g: { kcal: 380, protein: 0.1, carb: 98.1, fat: 0, fibre: 0, sugar: 97, sodium: 28 }
-  names: { en: demerara | muscovado | raw sugar | black sugar | piloncillo | turbinado | kokuto, es: azúcar moreno | piloncillo | azúcar panela | azúcar de panela | miel de panela | melao de panela | melado de panela | chancaca, fr: cassonade | sucre roux | vergeoise | sucre de canne, it: zucchero di canna, de: rohrzucker | brauner zucker, pt: açúcar mascavo | rapadura, vi: đường đen | đường nâu, zh: 红糖 | 黑糖, ja: 黒糖, ko: 흑당 | 흑설탕, nl: basterdsuiker | bruine suiker | rietsuiker, sv: farinsocker, he: סוכר חום | דמררה, th: น้ำตาลทรายแดง | น้ำตาลอ้อย | บราวน์ชูการ์ }
+  names: { en: demerara | muscovado | raw sugar | black sugar | piloncillo | turbinado | kokuto, es: azúcar moreno | piloncillo | azúcar panela | azúcar de panela | miel de panela | melao de panela | melado de panela | chancaca, fr: cassonade | sucre roux | vergeoise | sucre de canne, it: zucchero di canna, de: rohrzucker | brauner zucker, pt: açúcar mascavo | rapadura, vi: đường đen | đường nâu, zh: 红糖 | 黑糖, ja: 黒糖, ko: 흑당 | 흑설탕, nl: basterdsuiker | bruine suiker | rietsuiker, sv: farinsocker, he: סוכר חום | דמררה, th: น้ำตาลทรายแดง | น้ำตาลอ้อย | บราวน์ชูการ์, ar: سكر بني, tr: esmer şeker }
 
 powdered sugar:
   is: sugar
@@ -34,7 +34,7 @@ honey:
   tags: [honey, sugar, fodmap]
   role: sweet
   serving: 18
-  names: { en: honeyed | hot honey | wildflower honey | manuka | acacia honey | chestnut honey | honeycomb honey | tupelo | mike's hot honey | clover honey | orange blossom honey | buckwheat honey | miele | heather honey | sourwood, es: miel, fr: miel, it: miele | miele di castagno | miele di acacia | miele millefiori, de: honig | akazienhonig, pt: mel | mel de abelha, nl: honing, sv: honung | honungs, pl: miód | miodowy | miodem, cs: med | medový | medem, ru: мёд | медовый, uk: мед | медовий, bg: мед | меден, el: μέλι | μελιού, tr: bal | ballı, ar: عسل | هني | هاني, he: דבש | האני | חלת דבש | יערת דבש, hi: शहद | हनी, th: น้ำผึ้ง | ฮันนี่, vi: mật ong, id: madu, ms: madu, zh: 蜂蜜 | 蜜糖 | 蜜, ja: はちみつ | ハチミツ | 蜂蜜 | ハニー | みつ, ko: 꿀 | 허니 | 벌꿀 }
+  names: { en: honeyed | hot honey | wildflower honey | manuka | acacia honey | chestnut honey | honeycomb honey | tupelo | mike's hot honey | clover honey | orange blossom honey | buckwheat honey | miele | heather honey | sourwood, es: miel, fr: miel, it: miele | miele di castagno | miele di acacia | miele millefiori, de: honig | akazienhonig, pt: mel | mel de abelha, nl: honing, sv: honung | honungs, pl: miód | miodowy | miodem, cs: med | medový | medem, ru: мёд | медовый, uk: мед | медовий, bg: мед | меден, el: μέλι | μελιού, tr: bal | ballı | karakovan | petek, ar: عسل | هني | هاني | شهد | عسل نحل, he: דבש | האני | חלת דבש | יערת דבש, hi: शहद | हनी, th: น้ำผึ้ง | ฮันนี่, vi: mật ong, id: madu, ms: madu, zh: 蜂蜜 | 蜜糖 | 蜜, ja: はちみつ | ハチミツ | 蜂蜜 | ハニー | みつ, ko: 꿀 | 허니 | 벌꿀 }
 
 bee pollen:
   is: honey
@@ -58,7 +58,7 @@ syrup:
   usda: 91301100
   per100g: { kcal: 184, protein: 0, carb: 45.6, fat: 0.2, fibre: 0, sugar: 45.7, sodium: 3 }
   serving: 25
-  names: { en: simple syrup | sugar syrup | cane syrup | flavored syrup | gomme | kuromitsu | cordial | sorghum syrup | monin | torani | demerara syrup | birch syrup | steen's | flavor shot | flavour shot, es: sirope | almíbar | jarabe, fr: sirop, it: sciroppo, de: sirup, pt: xarope | calda, nl: siroop | stroop, sv: sirap, pl: syrop, cs: sirup | toping | topping, ru: сироп, uk: сироп, bg: сироп | топинг, el: σιρόπι | χαρουπόμελο, tr: şurup | şerbetli, ar: قطر | شيرة | سيرب, he: סירופ, hi: चाशनी | सिरप | शरबत, th: น้ำเชื่อม | ไซรัป | น้ำแดง | น้ำเขียว | เชื่อม | บลูฮาวาย | เฮลบลูบอย | น้ำหวาน, vi: si rô | siro, id: sirup | marjan, ms: sirap, zh: 糖浆 | 梨膏 | 秋梨膏, ja: シロップ | 黒蜜, ko: 시럽 | 매실액 }
+  names: { en: simple syrup | sugar syrup | cane syrup | flavored syrup | gomme | kuromitsu | cordial | sorghum syrup | monin | torani | demerara syrup | birch syrup | steen's | flavor shot | flavour shot, es: sirope | almíbar | jarabe, fr: sirop, it: sciroppo, de: sirup, pt: xarope | calda, nl: siroop | stroop, sv: sirap, pl: syrop, cs: sirup | toping | topping, ru: сироп, uk: сироп, bg: сироп | топинг, el: σιρόπι | χαρουπόμελο, tr: şurup | şerbetli, ar: قطر | شيرة | سيرب | سيروب, he: סירופ, hi: चाशनी | सिरप | शरबत, th: น้ำเชื่อม | ไซรัป | น้ำแดง | น้ำเขียว | เชื่อม | บลูฮาวาย | เฮลบลูบอย | น้ำหวาน, vi: si rô | siro, id: sirup | marjan, ms: sirap, zh: 糖浆 | 梨膏 | 秋梨膏, ja: シロップ | 黒蜜, ko: 시럽 | 매실액 }
 
 golden syrup:
   is: sugar
@@ -81,7 +81,7 @@ molasses:
   usda: 168820
   per100g: { kcal: 290, protein: 0, carb: 74.7, fat: 0.1, fibre: 0, sugar: 74.7, sodium: 37 }
   serving: 15
-  names: { en: treacle | black treacle | pekmez | grape molasses | date syrup | silan | carob, es: melaza | miel de caña, pt: melaço | melado, el: πετιμέζι, tr: pekmez | keçiboynuzu pekmezi, ar: دبس | عسل أسود | دبس تمر, he: סילאן | דבש תמרים | מולסה | דיבס, vi: mật mía, ja: 黒みつ, cs: melasa, sv: melass, it: melassa, bg: петмез | маджун | меласа, pl: melasa, ru: патока, uk: патока }
+  names: { en: treacle | black treacle | pekmez | grape molasses | date syrup | silan | carob, es: melaza | miel de caña, pt: melaço | melado, el: πετιμέζι, tr: pekmez | keçiboynuzu pekmezi | harnup | keçiboynuzu, ar: دبس | عسل أسود | دبس تمر | دبس خروب | دبس عنب, he: סילאן | דבש תמרים | מולסה | דיבס, vi: mật mía, ja: 黒みつ, cs: melasa, sv: melass, it: melassa, bg: петмез | маджун | меласа, pl: melasa, ru: патока, uk: патока }
 
 grenadine:
   is: sugar
@@ -96,7 +96,7 @@ sweetener:
   tags: [sweetener, processed]
   role: sweet
   serving: 1
-  names: { en: artificial sweetener | stevia | sucralose | aspartame | saccharin | erythritol | xylitol | splenda | monk fruit | equal sweetener | sweet n low | truvia | allulose | canderel, es: edulcorante, fr: édulcorant, it: dolcificante, de: süßstoff | süßungsmittel, pt: adoçante | xilitol | eritritol | polióis | maltitol, ru: подсластитель, zh: 代糖, ja: 甘味料, he: ממתיק | סטיביה, th: หญ้าหวาน }
+  names: { en: artificial sweetener | stevia | sucralose | aspartame | saccharin | erythritol | xylitol | splenda | monk fruit | equal sweetener | sweet n low | truvia | allulose | canderel, es: edulcorante, fr: édulcorant, it: dolcificante, de: süßstoff | süßungsmittel, pt: adoçante | xilitol | eritritol | polióis | maltitol, ru: подсластитель, zh: 代糖, ja: 甘味料, he: ממתיק | סטיביה, th: หญ้าหวาน, ar: ستيفيا, tr: tatlandırıcı }
 
 jam:
   usda: 169641
@@ -104,7 +104,7 @@ jam:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: preserves | fruit preserves | conserve | confiture | fruit spread | grape jelly | strawberry jelly | mint jelly | pepper jelly | jelly | smucker's | bonne maman | tiptree | preserve | fruit leather, es: mermelada | confitura | cabello de ángel, fr: confiture, it: marmellata | confettura, de: marmelade | konfitüre | powidl, pt: geleia | compota | goiabada, nl: jam | confituur | gelei, sv: sylt | marmelad | gelé | vinbärsgelé | rönnbärsgelé, pl: dżem | konfitura | powidła, cs: džem | marmeláda | povidla | zavařenina, ru: варенье | джем | конфитюр | повидло, uk: варення | джем | повидло | варенням, bg: конфитюр | мармалад | сладко от | рачел, el: μαρμελάδα, tr: reçel | reçeli | marmelatı | marmelat, ar: مربى, he: ריבה | ריבת | קונפיטורה | מרקחת | קומפוט פירות | ג'אם, hi: जैम, th: แยม, vi: mứt, id: selai, ms: jem, zh: 果酱, ja: ジャム, ko: 잼 | 쨈 }
+  names: { en: preserves | fruit preserves | conserve | confiture | fruit spread | grape jelly | strawberry jelly | mint jelly | pepper jelly | jelly | smucker's | bonne maman | tiptree | preserve | fruit leather, es: mermelada | confitura | cabello de ángel, fr: confiture, it: marmellata | confettura, de: marmelade | konfitüre | powidl, pt: geleia | compota | goiabada, nl: jam | confituur | gelei, sv: sylt | marmelad | gelé | vinbärsgelé | rönnbärsgelé, pl: dżem | konfitura | powidła, cs: džem | marmeláda | povidla | zavařenina, ru: варенье | джем | конфитюр | повидло, uk: варення | джем | повидло | варенням, bg: конфитюр | мармалад | сладко от | рачел, el: μαρμελάδα, tr: reçel | reçeli | marmelatı | marmelat, ar: مربى | مربة, he: ריבה | ריבת | קונפיטורה | מרקחת | קומפוט פירות | ג'אם, hi: जैम, th: แยม, vi: mứt, id: selai, ms: jem, zh: 果酱, ja: ジャム, ko: 잼 | 쨈 }
 
 marmalade:
   is: orange
@@ -138,7 +138,7 @@ chocolate:
   sometimes: [treeNuts]
   tags: [sugar]
   serving: 30
-  names: { en: choc | choco | chocolatey | chocolaty | belgian chocolate | chocolate shavings | couverture | valrhona | cioccolato | chocolat | ghirardelli | guittard | callebaut | manjari | guanaja | jivara | caraibe | tcho | chocolaty chips | chocoholic | choccy | chocolatier | fudgy | fudgey | java chip | stracciatella chips | mint chocolate, es: chocolate | achocolatado | chocolateado | xocolata, fr: chocolat | choco, it: cioccolato | cioccolata, de: schokolade | schoko | schokoladen | schoggi, pt: chocolate, nl: chocolade | chocola, sv: choklad, pl: czekolada | czekoladowy, cs: čokoláda | čokoládový, ru: шоколад | шоколадный, uk: шоколад | шоколадний, bg: шоколад | шоколадов, el: σοκολάτα | σοκολάτας, tr: çikolata | çikolatalı, ar: شوكولاتة | شوكولا | شيكولاتة | شوكليت | شكولاتة | شوكلت, he: שוקולד | שוקולדים | צ'וקולט | צ'וקו | שוקולה, hi: चॉकलेट, th: ช็อกโกแลต | ช็อคโกแลต | ช็อคโกแล็ต | ช็อคโกเลต | ช็อค | ช๊อกโกแลต | ชอคโกแลต | ชอค | ช๊อค | ช็อก | ช้อค | ช็อคโก | ช็อกโก, vi: sô cô la | socola | sôcôla | sôcôla đen | sô cô la sữa | sôcola | chocola, id: cokelat | coklat | cklt | choco | coklat leleh | chocolatos, ms: coklat | coklat leleh | cokelat, zh: 巧克力 | 朱古力 | 生巧, ja: チョコレート | チョコ | ショコラ, ko: 초콜릿 | 초코 | 초콜렛 | 쇼콜라 | 쵸코 }
+  names: { en: choc | choco | chocolatey | chocolaty | belgian chocolate | chocolate shavings | couverture | valrhona | cioccolato | chocolat | ghirardelli | guittard | callebaut | manjari | guanaja | jivara | caraibe | tcho | chocolaty chips | chocoholic | choccy | chocolatier | fudgy | fudgey | java chip | stracciatella chips | mint chocolate, es: chocolate | achocolatado | chocolateado | xocolata, fr: chocolat | choco, it: cioccolato | cioccolata, de: schokolade | schoko | schokoladen | schoggi, pt: chocolate, nl: chocolade | chocola, sv: choklad, pl: czekolada | czekoladowy, cs: čokoláda | čokoládový, ru: шоколад | шоколадный, uk: шоколад | шоколадний, bg: шоколад | шоколадов, el: σοκολάτα | σοκολάτας, tr: çikolata | çikolatalı | kuvertür | çiko, ar: شوكولاتة | شوكولا | شيكولاتة | شوكليت | شكولاتة | شوكلت | شوكو | شكلاطة, he: שוקולד | שוקולדים | צ'וקולט | צ'וקו | שוקולה, hi: चॉकलेट, th: ช็อกโกแลต | ช็อคโกแลต | ช็อคโกแล็ต | ช็อคโกเลต | ช็อค | ช๊อกโกแลต | ชอคโกแลต | ชอค | ช๊อค | ช็อก | ช้อค | ช็อคโก | ช็อกโก, vi: sô cô la | socola | sôcôla | sôcôla đen | sô cô la sữa | sôcola | chocola, id: cokelat | coklat | cklt | choco | coklat leleh | chocolatos, ms: coklat | coklat leleh | cokelat, zh: 巧克力 | 朱古力 | 生巧, ja: チョコレート | チョコ | ショコラ, ko: 초콜릿 | 초코 | 초콜렛 | 쇼콜라 | 쵸코 }
 
 dark chocolate:
   is: cocoa
@@ -148,7 +148,7 @@ dark chocolate:
   sometimes: [dairy, treeNuts]
   tags: [sugar]
   serving: 30
-  names: { en: bittersweet chocolate | semisweet chocolate | plain chocolate | bitter chocolate, es: chocolate negro | chocolate amargo, fr: chocolat noir | orangettes | caraque, it: cioccolato fondente | fondente, de: zartbitterschokolade | zartbitter | dunkle schokolade | bitterschokolade, pt: chocolate amargo | chocolate meio amargo, nl: pure chocolade, sv: mörk choklad, pl: gorzka czekolada, cs: hořká čokoláda, ru: тёмный шоколад | горький шоколад, uk: чорний шоколад, bg: черен шоколад, el: μαύρη σοκολάτα | σοκολάτα υγείας, tr: bitter çikolata, ar: شوكولاتة داكنة, he: שוקולד מריר, hi: डार्क चॉकलेट, th: ดาร์กช็อกโกแลต, vi: sô cô la đen, id: cokelat hitam, ms: coklat gelap, zh: 黑巧克力 | 黑巧, ja: ダークチョコ | ビターチョコ, ko: 다크초콜릿 }
+  names: { en: bittersweet chocolate | semisweet chocolate | plain chocolate | bitter chocolate, es: chocolate negro | chocolate amargo, fr: chocolat noir | orangettes | caraque, it: cioccolato fondente | fondente, de: zartbitterschokolade | zartbitter | dunkle schokolade | bitterschokolade, pt: chocolate amargo | chocolate meio amargo, nl: pure chocolade, sv: mörk choklad, pl: gorzka czekolada, cs: hořká čokoláda, ru: тёмный шоколад | горький шоколад, uk: чорний шоколад, bg: черен шоколад, el: μαύρη σοκολάτα | σοκολάτα υγείας, tr: bitter çikolata | bitter, ar: شوكولاتة داكنة | دارك شوكليت, he: שוקולד מריר, hi: डार्क चॉकलेट, th: ดาร์กช็อกโกแลต, vi: sô cô la đen, id: cokelat hitam, ms: coklat gelap, zh: 黑巧克力 | 黑巧, ja: ダークチョコ | ビターチョコ, ko: 다크초콜릿 }
 
 milk chocolate:
   is: chocolate
@@ -156,7 +156,7 @@ milk chocolate:
   per100g: { kcal: 535, protein: 7.7, carb: 59.4, fat: 29.7, fibre: 3.4, sugar: 51.5, sodium: 79 }
   allergens: [dairy]
   tags: [dairy, lactose]
-  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي | غلاكسي, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna, he: מקופלת | שוקולד חלב }
+  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي | غلاكسي | شوكولاتة الحليب, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna, he: מקופלת | שוקולד חלב, tr: sütlü çikolata }
 
 white chocolate:
   is: chocolate
@@ -164,14 +164,14 @@ white chocolate:
   per100g: { kcal: 539, protein: 5.9, carb: 59.2, fat: 32.1, fibre: 0.2, sugar: 59, sodium: 90 }
   allergens: [dairy]
   tags: [dairy, lactose]
-  names: { en: white choc | blond chocolate | ruby chocolate | milkybar | caramilk | dulcey | caramelia | ivoire | opalys | golden chocolate, es: chocolate blanco, fr: chocolat blanc, it: cioccolato bianco, de: weiße schokolade, pt: chocolate branco | laka | galak, nl: witte chocolade, sv: vit choklad, pl: biała czekolada, cs: bílá čokoláda, ru: белый шоколад, uk: білий шоколад, bg: бял шоколад, el: λευκή σοκολάτα, tr: beyaz çikolata, ar: شوكولاتة بيضاء, he: שוקולד לבן | שוקולד בלונדי, hi: व्हाइट चॉकलेट, th: ไวท์ช็อกโกแลต, vi: sô cô la trắng, id: cokelat putih, ms: coklat putih, zh: 白巧克力, ja: ホワイトチョコ, ko: 화이트초콜릿 | 화이트초코 }
+  names: { en: white choc | blond chocolate | ruby chocolate | milkybar | caramilk | dulcey | caramelia | ivoire | opalys | golden chocolate, es: chocolate blanco, fr: chocolat blanc, it: cioccolato bianco, de: weiße schokolade, pt: chocolate branco | laka | galak, nl: witte chocolade, sv: vit choklad, pl: biała czekolada, cs: bílá čokoláda, ru: белый шоколад, uk: білий шоколад, bg: бял шоколад, el: λευκή σοκολάτα, tr: beyaz çikolata | fildişi, ar: شوكولاتة بيضاء | وايت شوكليت, he: שוקולד לבן | שוקולד בלונדי, hi: व्हाइट चॉकलेट, th: ไวท์ช็อกโกแลต, vi: sô cô la trắng, id: cokelat putih, ms: coklat putih, zh: 白巧克力, ja: ホワイトチョコ, ko: 화이트초콜릿 | 화이트초코 }
 
 chocolate chips:
   is: chocolate
   usda: 167976
   per100g: { kcal: 480, protein: 4.2, carb: 63.9, fat: 30, fibre: 5.9, sugar: 54.5, sodium: 11 }
   serving: 20
-  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel | straciatella, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı, th: ช็อคชิพ | ชิพ, he: שוקולד צ'יפס | נטיפי שוקולד }
+  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel | straciatella, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı, th: ช็อคชิพ | ชิพ, he: שוקולד צ'יפס | נטיפי שוקולד, ar: رقائق الشوكولاتة | شوكليت شيبس }
 
 chocolate syrup:
   is: cocoa
@@ -235,7 +235,7 @@ nougat:
   tags: [sugar, honey, egg]
   role: sweet
   serving: 25
-  names: { en: torrone | turrón | toblerone, es: turrón | jijona | turrón de jijona | alajú, fr: nougat, it: torrone | torroncino, de: türkischer honig, pt: torrone, nl: noga, sv: nougat, pl: nugat, cs: nugát | turecký med, ru: нуга, uk: нуга, bg: нуга, el: μαντολάτο, tr: nuga, ar: نوغا | نوجا, he: נוגט, hi: नूगा, th: ตังเม, vi: kẹo nougat, id: nougat, ms: nugat, zh: 玛仁糖, ja: ヌガー, ko: 누가 }
+  names: { en: torrone | turrón | toblerone, es: turrón | jijona | turrón de jijona | alajú, fr: nougat, it: torrone | torroncino, de: türkischer honig, pt: torrone, nl: noga, sv: nougat, pl: nugat, cs: nugát | turecký med, ru: нуга, uk: нуга, bg: нуга, el: μαντολάτο, tr: nuga, ar: نوغا | نوجا | من السما, he: נוגט, hi: नूगा, th: ตังเม, vi: kẹo nougat, id: nougat, ms: nugat, zh: 玛仁糖, ja: ヌガー, ko: 누가 }
 
 halva:
   is: sesame
@@ -245,7 +245,7 @@ halva:
   tags: [sugar]
   role: sweet
   serving: 40
-  names: { en: halvah | halawa | tahini halva | helva, fr: halva, de: sesamhalva, pl: chałwa, ru: халва, uk: халва, bg: халва, el: χαλβάς, tr: tahin helvası | helvası | yaz helvası, ar: حلاوة طحينية | حلاوة | رهش, he: חלבה | חלווה | שערות חלבה | חלבת, cs: chalva, zh: 麻酥糖 | 芝麻酥糖 }
+  names: { en: halvah | halawa | tahini halva | helva, fr: halva, de: sesamhalva, pl: chałwa, ru: халва, uk: халва, bg: халва, el: χαλβάς, tr: tahin helvası | helvası | yaz helvası | fırında helva | fırın helva | sıcak helva | güveçte helva, ar: حلاوة طحينية | حلاوة | رهش | حلاوة شامية | حلوى طحينية, he: חלבה | חלווה | שערות חלבה | חלבת, cs: chalva, zh: 麻酥糖 | 芝麻酥糖 }
 
 toffee:
   is: sugar
@@ -255,7 +255,7 @@ toffee:
   sometimes: [soy, treeNuts]
   tags: [dairy]
   serving: 20
-  names: { en: butterscotch | toffee bits | english toffee | toffee pieces | butter brickle | brickle | buttercrunch, sv: kola, pl: toffi, ru: ириска | тоффи, ar: توفي, he: טופי, hi: बटरस्कॉच | बटर स्कॉच, zh: 太妃糖 | 太妃, ja: トフィー, ko: 토피, th: ท็อฟฟี่ | ทอฟฟี่ | บัตเตอร์สก็อต | บัตเตอร์สก๊อต, fr: carambar }
+  names: { en: butterscotch | toffee bits | english toffee | toffee pieces | butter brickle | brickle | buttercrunch, sv: kola, pl: toffi, ru: ириска | тоффи, ar: توفي, he: טופי, hi: बटरस्कॉच | बटर स्कॉच, zh: 太妃糖 | 太妃, ja: トフィー, ko: 토피, th: ท็อฟฟี่ | ทอฟฟี่ | บัตเตอร์สก็อต | บัตเตอร์สก๊อต, fr: carambar, tr: tofi }
 
 almond toffee:
   is: almond
@@ -310,7 +310,7 @@ dulce de leche:
   tags: [sugar]
   role: sweet
   serving: 30
-  names: { en: cajeta | arequipe | manjar | milk caramel | milk jam, es: dulce de leche | cajeta | arequipe | manjar, fr: confiture de lait, pt: doce de leite, pl: kajmak | krówka, ru: варёная сгущёнка, he: ריבת חלב | דולצ'ה דה לצ'ה, bg: дулсе де лече, ko: 둘세데레체 }
+  names: { en: cajeta | arequipe | manjar | milk caramel | milk jam, es: dulce de leche | cajeta | arequipe | manjar, fr: confiture de lait, pt: doce de leite, pl: kajmak | krówka, ru: варёная сгущёнка, he: ריבת חלב | דולצ'ה דה לצ'ה, bg: дулсе де лече, ko: 둘세데레체, ar: دولسي دي ليتشي, tr: süt reçeli }
 
 marshmallow:
   is: sugar
@@ -319,7 +319,7 @@ marshmallow:
   sometimes: [egg]
   tags: [gelatin, processed]
   serving: 15
-  names: { en: mini marshmallows | marshmallow fluff | mallows, es: malvavisco | nubes, fr: guimauve | chamallow, pl: pianki, ru: маршмеллоу, uk: маршмелоу, ar: مارشميلو, he: מרשמלו, th: มาร์ชเมลโล่ | แมชเมลโล, zh: 棉花糖, ja: マシュマロ, ko: 마시멜로, pt: marshmellow | marchimelo, bg: маршмелоу }
+  names: { en: mini marshmallows | marshmallow fluff | mallows, es: malvavisco | nubes, fr: guimauve | chamallow, pl: pianki, ru: маршмеллоу, uk: маршмелоу, ar: مارشميلو, he: מרשמלו, th: มาร์ชเมลโล่ | แมชเมลโล, zh: 棉花糖, ja: マシュマロ, ko: 마시멜로, pt: marshmellow | marchimelo, bg: маршмелоу, tr: marşmelov }
 
 sprinkles:
   is: sugar
@@ -328,7 +328,7 @@ sprinkles:
   sometimes: [soy, gluten]
   tags: [processed]
   serving: 8
-  names: { en: hundreds and thousands | jimmies | nonpareils | rainbow sprinkles | funfetti, it: granella di zucchero, de: zuckerstreusel, pt: granulado | confeitos, sv: strössel, pl: posypka, ru: посыпка, nl: muisjes, es: granillo | grageas, he: סוכריות | סוכריות צבעוניות }
+  names: { en: hundreds and thousands | jimmies | nonpareils | rainbow sprinkles | funfetti, it: granella di zucchero, de: zuckerstreusel, pt: granulado | confeitos, sv: strössel, pl: posypka, ru: посыпка, nl: muisjes, es: granillo | grageas, he: סוכריות | סוכריות צבעוניות, ar: سبرنكلز | فرمسيل }
 
 candy:
   is: sugar
@@ -336,7 +336,7 @@ candy:
   per100g: { kcal: 394, protein: 0, carb: 98, fat: 0.2, fibre: 0, sugar: 62.9, sodium: 38 }
   tags: [processed]
   serving: 20
-  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje, he: ממתקים | סוכריה | צמר גפן מתוק }
+  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje | şekerleme | pamuk şeker | akide, he: ממתקים | סוכריה | צמר גפן מתוק, ar: غزل البنات | كاندي | سكاكر }
 
 gummy candy:
   is: candy
@@ -416,7 +416,7 @@ graham cracker:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: graham | digestive biscuit | biscuit crumbs | marie biscuit | graham crumbs | tea biscuit, es: galleta maría, fr: petit-beurre, de: butterkeks, pt: bolacha maria | biscoito maisena | biscoito maizena | bolacha maizena, sv: digestive | digestivekex | mariekex, nl: mariakaakje, tr: bisküvi | petibör | pötibör | burçak, he: ביסקוויט, ja: グラハム }
+  names: { en: graham | digestive biscuit | biscuit crumbs | marie biscuit | graham crumbs | tea biscuit, es: galleta maría, fr: petit-beurre, de: butterkeks, pt: bolacha maria | biscoito maisena | biscoito maizena | bolacha maizena, sv: digestive | digestivekex | mariekex, nl: mariakaakje, tr: bisküvi | petibör | pötibör | burçak, he: ביסקוויט, ja: グラハム, ar: دايجستف }
 
 ladyfinger:
   is: wheat
@@ -427,7 +427,7 @@ ladyfinger:
   tags: [egg, refined, sugar]
   role: sweet
   serving: 25
-  names: { en: savoiardi | sponge finger | boudoir biscuit, es: soletilla, fr: biscuit à la cuillère | boudoir, it: savoiardi, de: löffelbiskuit | biskotten, nl: lange vingers, cs: piškoty, ru: савоярди, bg: бишкоти, zh: 手指饼干, pt: biscoito champanhe | bolacha champagne, tr: kedi dili | kedidili, pl: biszkopty, uk: савоярді, el: σαβαγιάρ, he: בישקוטים | ביסקוטי | אצבעות בישקוטים, sv: savoiardikex }
+  names: { en: savoiardi | sponge finger | boudoir biscuit, es: soletilla, fr: biscuit à la cuillère | boudoir, it: savoiardi, de: löffelbiskuit | biskotten, nl: lange vingers, cs: piškoty, ru: савоярди, bg: бишкоти, zh: 手指饼干, pt: biscoito champanhe | bolacha champagne, tr: kedi dili | kedidili, pl: biszkopty, uk: савоярді, el: σαβαγιάρ, he: בישקוטים | ביסקוטי | אצבעות בישקוטים, sv: savoiardikex, ar: ليدي فنجر }
 
 amaretti:
   is: almond

@@ -117,7 +117,7 @@ hoisin sauce:
   defining: yellow bean paste 25, sugar 30, water 30
   usual: wheat flour 4, rice vinegar 5, garlic 3, sesame oil 2, five spice 1, salt 2
   occasional: peanut
-  names: { en: hoisin | hoi sin | hoi sin sauce | peking sauce, es: salsa hoisin, fr: sauce hoisin, de: hoisinsauce, nl: hoisinsaus, ru: хойсин, vi: tương đen, zh: 海鲜酱, ko: 호이신 소스, bg: хойсин, he: הויסין, sv: hosin | hosinsås, th: ฮอยซิน, ja: ホイシンソース }
+  names: { en: hoisin | hoi sin | hoi sin sauce | peking sauce, es: salsa hoisin, fr: sauce hoisin, de: hoisinsauce, nl: hoisinsaus, ru: хойсин, vi: tương đen, zh: 海鲜酱, ko: 호이신 소스, bg: хойсин, he: הויסין, sv: hosin | hosinsås, th: ฮอยซิน, ja: ホイシンソース, ar: هويسن }
 sweet bean sauce:
   role: sauce
   serving: 25
@@ -255,7 +255,7 @@ chili oil:
   serving: 10
   defining: vegetable oil 85, chili flakes 12
   occasional: sesame, sesame oil, sichuan pepper, peanut oil
-  names: { en: chilli oil | chile oil | rayu, es: aceite de chile, fr: huile pimentée, it: olio piccante, de: chiliöl, vi: sa tế | sate | satế, zh: 辣椒油 | 红油 | 辣油, ja: ラー油, ko: 고추기름 | 향라, he: שמן צ'ילי, pl: olej chilli, cs: chilli olej, ru: масло чили, th: น้ำมันพริก }
+  names: { en: chilli oil | chile oil | rayu, es: aceite de chile, fr: huile pimentée, it: olio piccante, de: chiliöl, vi: sa tế | sate | satế, zh: 辣椒油 | 红油 | 辣油, ja: ラー油, ko: 고추기름 | 향라, he: שמן צ'ילי, pl: olej chilli, cs: chilli olej, ru: масло чили, th: น้ำมันพริก, tr: acı yağ | acı biber yağı }
 scallion oil:
   role: fat
   serving: 15

@@ -73,7 +73,7 @@ teriyaki sauce:
   defining: soy sauce 40, sugar 20
   usual: mirin 20, sake 8, water 10, ginger 1, cornstarch 2
   occasional: sesame, sesame oil, garlic
-  names: { en: teriyaki glaze | teriyaki marinade, de: teriyakisauce, nl: teriyakisaus, sv: teriyakisås, ru: соус терияки, zh: 照烧汁 | 照烧酱, ja: 照り焼きソース, ko: 데리야끼소스 | 데리 | 데리소스 | 데리야키소스, vi: sốt teriyaki, bg: сос терияки, pt: teriaki | teriaky, he: רוטב טריאקי, th: ซอสเทอริยากิ }
+  names: { en: teriyaki glaze | teriyaki marinade, de: teriyakisauce, nl: teriyakisaus, sv: teriyakisås, ru: соус терияки, zh: 照烧汁 | 照烧酱, ja: 照り焼きソース, ko: 데리야끼소스 | 데리 | 데리소스 | 데리야키소스, vi: sốt teriyaki, bg: сос терияки, pt: teriaki | teriaky, he: רוטב טריאקי, th: ซอสเทอริยากิ, ar: صوص ترياكي, tr: teriyaki sos }
 yakitori tare:
   role: sauce
   serving: 20
@@ -162,7 +162,7 @@ spicy mayo:
   serving: 20
   defining: mayonnaise 80, sriracha 18
   occasional: sesame oil
-  names: { en: spicy mayonnaise | sriracha mayo | sriracha mayonnaise | sriracha aioli | dynamite sauce, ru: спайси соус | соус спайси, ar: ديناميت | صوص ديناميت, he: ספייסי מיונז | מיונז חריף | ספייסי מיו | מיונז פיקנטי | איולי חריף, ko: 스리라차마요, ja: スパイシーマヨ }
+  names: { en: spicy mayonnaise | sriracha mayo | sriracha mayonnaise | sriracha aioli | dynamite sauce, ru: спайси соус | соус спайси, ar: ديناميت | صوص ديناميت | سبايسي مايو | مايونيز حار, he: ספייסי מיונז | מיונז חריף | ספייסי מיו | מיונז פיקנטי | איולי חריף, ko: 스리라차마요, ja: スパイシーマヨ, tr: acı mayonez | acılı mayonez }
 yum yum sauce:
   role: sauce
   serving: 30

@@ -4,7 +4,7 @@ tahini sauce:
   defining: tahini 45, water 35
   usual: lemon juice 16, garlic 3, salt 1
   occasional: yogurt
-  names: { en: tahini dressing | tahina sauce | lemon tahini | taratour, de: tahinisauce, tr: tahin sosu | hibeş, ar: صلصة طحينة | طراطور | طرطور, he: רוטב טחינה | טחינעמבה }
+  names: { en: tahini dressing | tahina sauce | lemon tahini | taratour, de: tahinisauce, tr: tahin sosu | hibeş, ar: صلصة طحينة | طراطور | طرطور | سلطة طحينة | بقدونسية, he: רוטב טחינה | טחינעמבה }
 toum:
   role: sauce
   serving: 25
@@ -24,7 +24,7 @@ zhug:
   serving: 15
   defining: green chili 30, cilantro 35
   usual: olive oil 22, garlic 9, cumin 1, cardamom 1, salt 2
-  names: { en: zhoug | schug | skhug | sahawiq, ar: سحاوق, he: סחוג | זחוק | סחוג ירוק | דאקוס }
+  names: { en: zhoug | schug | skhug | sahawiq, ar: سحاوق | زحاوق, he: סחוג | זחוק | סחוג ירוק | דאקוס }
 amba:
   role: sauce
   serving: 20
@@ -36,7 +36,7 @@ harissa:
   serving: 15
   defining: chili 62
   usual: olive oil 18, garlic 10, caraway 2, coriander seed 3, salt 4
-  names: { en: harissa paste | rose harissa | harissa sauce, ru: харисса, he: אריסה | פלפלצ'ומה | צ'ירשי | פילפלצ'ומה | הריסה | צ'ומה, ja: ハリッサ, ko: 하리사 }
+  names: { en: harissa paste | rose harissa | harissa sauce, ru: харисса, he: אריסה | פלפלצ'ומה | צ'ירשי | פילפלצ'ומה | הריסה | צ'ומה, ja: ハリッサ, ko: 하리사, ar: هريسة حارة | هريسة تونسية }
 chermoula:
   role: sauce
   serving: 30
@@ -95,13 +95,13 @@ kataifi pastry:
   serving: 60
   defining: wheat flour 68, water 29
   usual: vegetable oil 2, cornstarch 1
-  names: { en: kataifi | shredded filo | kadaifi, tr: tel kadayıf, he: קדאיף | שערות קדאיף, fr: kadaïf, de: engelshaar, ko: 카다이프, ja: カダイフ, zh: 卡达耶夫 }
+  names: { en: kataifi | shredded filo | kadaifi, tr: tel kadayıf, he: קדאיף | שערות קדאיף, fr: kadaïf, de: engelshaar, ko: 카다이프, ja: カダイフ, zh: 卡达耶夫, ar: عجينة الكنافة }
 warka pastry:
   role: starch
   serving: 30
   defining: wheat flour 58, water 36
   usual: semolina 4, vegetable oil 2
-  names: { en: brik pastry | brick pastry, fr: feuille de brick | brick | feuille de brique, he: עלי סיגר | עלה סיגר, ja: パートブリック }
+  names: { en: brik pastry | brick pastry, fr: feuille de brick | brick | feuille de brique, he: עלי סיגר | עלה סיגר, ja: パートブリック, ar: ملسوقة | ديول }
 ashta:
   role: sweet
   serving: 50

@@ -149,7 +149,7 @@ indian pickle:
   defining: mango 55, salt 9
   usual: mustard oil 22, mustard seed 5, chili flakes 5, fenugreek 2
   occasional: lime, sesame oil, asafoetida
-  names: { en: achar | achaar | lime pickle | mango pickle | mixed pickle, hi: अचार }
+  names: { en: achar | achaar | lime pickle | mango pickle | mixed pickle, hi: अचार, ar: أجار }
 
 podi:
   role: seasoning

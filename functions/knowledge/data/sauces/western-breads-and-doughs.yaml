@@ -4,7 +4,7 @@ bread:
   defining: wheat flour 64, water 30
   usual: yeast 1, vegetable oil 2, sugar 2, salt 1.2
   occasional: milk, soy, sesame
-  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers | roosterkoek | roosterbrood | potbrood | rewena | ujeqe | dombolo, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd | formfranska, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb | chlebem, ru: хлеб | батон | калач | матнакаш, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek | somun, ar: خبز, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד | לחם כפרי | לחם לבן | לחם שחור | לחם קל | פרוסת לחם | כיכר | ברד בסקט | לחם פרנה | לחם איכרים, hi: ब्रेड, th: ขนมปัง | ปัง | หนมปัง | เบรด, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド | 食パン, ko: 빵 | 브레드 | 식빵, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
+  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers | roosterkoek | roosterbrood | potbrood | rewena | ujeqe | dombolo, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd | formfranska, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb | chlebem, ru: хлеб | батон | калач | матнакаш, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek | somun | köy ekmeği | francala | tost ekmeği, ar: خبز | بريد, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד | לחם כפרי | לחם לבן | לחם שחור | לחם קל | פרוסת לחם | כיכר | ברד בסקט | לחם פרנה | לחם איכרים, hi: ब्रेड, th: ขนมปัง | ปัง | หนมปัง | เบรด, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド | 食パン, ko: 빵 | 브레드 | 식빵, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
 
 toast:
   role: starch
@@ -19,7 +19,7 @@ whole wheat bread:
   defining: whole wheat flour 62, water 31
   usual: yeast 1, vegetable oil 2, sugar 3, salt 1.2, dough improver 0.5
   occasional: milk, soy, sesame, honey
-  names: { en: wheat bread | wholemeal bread | brown bread | wheat toast | granary bread | malted bread | granary | honey wheat | wheatberry bread | malted bloomer | wholemeal bloomer | brown toast | oatmeal bread | honey oat bread | anadama, es: pan integral, fr: pain complet, it: pane integrale, de: vollkornbrot, pt: pão integral | pão australiano | pão preto, nl: volkorenbrood | bruinbrood, bg: пълнозърнест хляб, zh: 全麦面包, ko: 통밀빵, tr: kepekli ekmek | tam buğday ekmeği, ar: خبز أسمر | خبز بر | توست بر, he: לחם מלא | לחם דגנים, hi: ब्राउन ब्रेड, th: ขนมปังโฮลวีท | โฮลวีท, vi: bánh mì nguyên cám, id: roti gandum, ja: 全粒粉パン, sv: fullkornsbröd | grovt bröd, cs: celozrnný chléb, pl: razowiec, el: ψωμί ολικής }
+  names: { en: wheat bread | wholemeal bread | brown bread | wheat toast | granary bread | malted bread | granary | honey wheat | wheatberry bread | malted bloomer | wholemeal bloomer | brown toast | oatmeal bread | honey oat bread | anadama, es: pan integral, fr: pain complet, it: pane integrale, de: vollkornbrot, pt: pão integral | pão australiano | pão preto, nl: volkorenbrood | bruinbrood, bg: пълнозърнест хляб, zh: 全麦面包, ko: 통밀빵, tr: kepekli ekmek | tam buğday ekmeği, ar: خبز أسمر | خبز بر | توست بر | عيش سن, he: לחם מלא | לחם דגנים, hi: ब्राउन ब्रेड, th: ขนมปังโฮลวีท | โฮลวีท, vi: bánh mì nguyên cám, id: roti gandum, ja: 全粒粉パン, sv: fullkornsbröd | grovt bröd, cs: celozrnný chléb, pl: razowiec, el: ψωμί ολικής }
 
 multigrain bread:
   role: starch
@@ -27,7 +27,7 @@ multigrain bread:
   defining: whole wheat flour 52, water 31
   usual: oats 5, sunflower seed 4, flaxseed 2, sesame 2, yeast 1, sugar 2, salt 1.2, dough improver 0.5
   occasional: soy, milk, walnut, lupin
-  names: { en: seeded bread | whole grain bread | multigrain toast | seven grain | nine grain | 7 grain | 9 grain | 12 grain | twelve grain | seeded roll | seeded loaf | ezekiel bread | sprouted grain bread | seeded toast | seeded long roll | seeded hero | seeded hoagie roll, fr: pain aux céréales, de: mehrkornbrot | körnerbrötchen | kornspitz | körnersemmel | mehrkornbrötchen | mehrkornsemmel | weltmeisterbrötchen, nl: meergranenbrood | waldkorn | meergranenbol, ru: зерновой хлеб | мультизлаковый, cs: kornspitz | vícezrnná bageta | cereální bageta | dalamánek, es: pan de semillas | pan multicereales | pan de cereales, pt: pão multigrãos | pão de grãos | pão sete grãos | sete grãos }
+  names: { en: seeded bread | whole grain bread | multigrain toast | seven grain | nine grain | 7 grain | 9 grain | 12 grain | twelve grain | seeded roll | seeded loaf | ezekiel bread | sprouted grain bread | seeded toast | seeded long roll | seeded hero | seeded hoagie roll, fr: pain aux céréales, de: mehrkornbrot | körnerbrötchen | kornspitz | körnersemmel | mehrkornbrötchen | mehrkornsemmel | weltmeisterbrötchen, nl: meergranenbrood | waldkorn | meergranenbol, ru: зерновой хлеб | мультизлаковый, cs: kornspitz | vícezrnná bageta | cereální bageta | dalamánek, es: pan de semillas | pan multicereales | pan de cereales, pt: pão multigrãos | pão de grãos | pão sete grãos | sete grãos, ar: خبز الحبوب, tr: tahıllı ekmek }
 
 sourdough:
   role: starch
@@ -59,7 +59,7 @@ ciabatta:
   defining: wheat flour 66, water 29
   usual: olive oil 3, yeast 1, salt 1.3
   occasional: milk, soy
-  names: { en: ciabatta roll | ciabatta bread, es: chapata, ru: чиабатта, bg: чабата, zh: 恰巴塔, ja: チャバタ, ko: 치아바타, uk: чіабата, el: τσιαπάτα, ar: شاباتا, he: ג'בטה | ג'אבטה | צ'בטה | ג'פטה, th: เซียบัตต้า }
+  names: { en: ciabatta roll | ciabatta bread, es: chapata, ru: чиабатта, bg: чабата, zh: 恰巴塔, ja: チャバタ, ko: 치아바타, uk: чіабата, el: τσιαπάτα, ar: شاباتا, he: ג'בטה | ג'אבטה | צ'בטה | ג'פטה, th: เซียบัตต้า, tr: çabata }
 
 focaccia:
   role: starch
@@ -83,7 +83,7 @@ burger bun:
   defining: wheat flour 60, water 26
   usual: sugar 6, vegetable oil 4, yeast 1, salt 1.1, dough improver 1, sesame 1
   occasional: milk, egg
-  names: { en: bun | hamburger bun | white bun | plain bun | sandwich bun | wheat bun | bakery bun, es: pan de hamburguesa, de: burgerbrötchen, pt: pão de hambúrguer, sv: hamburgerbröd, cs: bulka, ja: バンズ, it: pane da hamburger, nl: burgerbroodje | burgerbol, ko: 번 | 브리오슈번 | 햄버거빵, he: לחמניית המבורגר, th: ขนมปังเบอร์เกอร์ }
+  names: { en: bun | hamburger bun | white bun | plain bun | sandwich bun | wheat bun | bakery bun, es: pan de hamburguesa, de: burgerbrötchen, pt: pão de hambúrguer, sv: hamburgerbröd, cs: bulka, ja: バンズ, it: pane da hamburger, nl: burgerbroodje | burgerbol, ko: 번 | 브리오슈번 | 햄버거빵, he: לחמניית המבורגר, th: ขนมปังเบอร์เกอร์, ar: خبز برجر, tr: hamburger ekmeği | burger ekmeği }
 
 hot dog bun:
   role: starch
@@ -99,7 +99,7 @@ potato bun:
   defining: wheat flour 54, potato 12
   usual: milk 22, sugar 6, butter 4, yeast 1, salt 1, dough improver 0.5
   occasional: soy, egg, sesame
-  names: { en: potato roll | potato bread | martin's roll | martin's bun | martin's potato roll, he: לחמניית תפוח אדמה | לחמניית תפוחי אדמה }
+  names: { en: potato roll | potato bread | martin's roll | martin's bun | martin's potato roll, he: לחמניית תפוח אדמה | לחמניית תפוחי אדמה, ar: خبز البطاطس | خبز بطاطا }
 
 brioche:
   role: starch
@@ -107,7 +107,7 @@ brioche:
   defining: wheat flour 50, egg 16, butter 13
   usual: milk 12, sugar 7, yeast 1, salt 1
   occasional: soy, sesame
-  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf | zopf | butterzopf | striezel | züpfe, pl: bułka maślana | brioszka, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช | บริออช, cs: brioška | brioškový, vi: bánh mì hoa cúc | bánh hoa cúc | bánh mỳ hoa cúc, fr: kougelhopf | kugelhopf | cramique | pastis landais | gâche | pogne | fouace | pompe à l'huile }
+  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf | zopf | butterzopf | striezel | züpfe, pl: bułka maślana | brioszka, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช | บริออช, cs: brioška | brioškový, vi: bánh mì hoa cúc | bánh hoa cúc | bánh mỳ hoa cúc, fr: kougelhopf | kugelhopf | cramique | pastis landais | gâche | pogne | fouace | pompe à l'huile, tr: briyoş }
 
 challah:
   role: starch
@@ -137,7 +137,7 @@ english muffin:
   serving: 60
   defining: wheat flour 58, water 32
   usual: milk 4, sugar 2, vegetable oil 1, yeast 1, salt 1, dough improver 1
-  names: { en: breakfast muffin | toasted muffin | eng muffin, ja: イングリッシュマフィン, ko: 잉글리시머핀, he: אינגליש מאפין | מאפין אנגלי, zh: 英式松饼 | 满福堡, th: อิงลิชมัฟฟิน }
+  names: { en: breakfast muffin | toasted muffin | eng muffin, ja: イングリッシュマフィン, ko: 잉글리시머핀, he: אינגליש מאפין | מאפין אנגלי, zh: 英式松饼 | 满福堡, th: อิงลิชมัฟฟิน, ar: انجلش مافن }
 
 buttermilk biscuit:
   role: starch
@@ -153,7 +153,7 @@ cornbread:
   defining: cornmeal 26
   usual: wheat flour 18, buttermilk 26, egg 10, butter 10, sugar 10, salt 1, pan spray 0.3
   occasional: soy
-  names: { en: corn bread | johnnycake | hoecake | corn pone | corn sticks | corn cake | skillet cornbread, es: pan de maíz | sopa paraguaya | torto | tortos | talo | talos | borona, pt: broa, he: לחם תירס }
+  names: { en: corn bread | johnnycake | hoecake | corn pone | corn sticks | corn cake | skillet cornbread, es: pan de maíz | sopa paraguaya | torto | tortos | talo | talos | borona, pt: broa, he: לחם תירס, tr: mısır ekmeği }
 
 soda bread:
   role: starch
@@ -169,7 +169,7 @@ flatbread:
   defining: wheat flour 64, water 29
   usual: olive oil 5, yeast 1, salt 1.2
   occasional: yogurt, sesame, soy
-  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق | ملوج | ملوجة | عيش مرحرح | رشوش | مشطاح, he: לפה | פרנה | אשתנור | סלוף | מופלטה | לחם שטוח | פיתה דרוזית | פיתה עיראקית | סאג' | לחם טאבון | פלטברד, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia | pucce | panigacci, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek | pizzeta | chlebová placka, fr: flaguette | fouée }
+  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği | ramazan pidesi | sac ekmeği | balon lavaş | fetir | şepit, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق | ملوج | ملوجة | عيش مرحرح | رشوش | مشطاح | كماج | خمير | كسرة | بطبوط | مطلوع | تفتون | خبز إيراني | قراصة | مشروح, he: לפה | פרנה | אשתנור | סלוף | מופלטה | לחם שטוח | פיתה דרוזית | פיתה עיראקית | סאג' | לחם טאבון | פלטברד, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia | pucce | panigacci, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek | pizzeta | chlebová placka, fr: flaguette | fouée }
 
 pita:
   role: starch
@@ -177,7 +177,7 @@ pita:
   defining: wheat flour 69, water 28
   usual: yeast 1, olive oil 1, salt 1.2
   occasional: sesame, milk, dough improver
-  names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio | pão árabe, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια | πίττα, ar: خبز عربي, he: פיתה | פיתה לבנה | פיתונת, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า | พิตต้า, cs: pitě, pl: pita | pitą | picie | pity | grube ciasto, ms: roti arab }
+  names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio | pão árabe, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια | πίττα, ar: خبز عربي | عيش شامي | خبز بيتا | خبز لبناني | خبز شامي, he: פיתה | פיתה לבנה | פיתונת, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า | พิตต้า, cs: pitě, pl: pita | pitą | picie | pity | grube ciasto, ms: roti arab, tr: pita ekmeği }
 
 flour tortilla:
   role: starch
@@ -185,7 +185,7 @@ flour tortilla:
   defining: wheat flour 62, water 27
   usual: vegetable oil 6, salt 1.6, soybean oil 3
   occasional: lard
-  names: { en: tortilla | wheat tortilla | tortilla wrap | spinach wrap | spinach tortilla | wheat wrap | tomato wrap | tortilla bowl | flour tortilla chips, es: tortilla de harina | tortilla de trigo, de: weizentortilla, ru: тортилья, bg: тортила, ar: تورتيلا | تورتيا, he: טורטייה | טורטיה, zh: 墨西哥薄饼, ja: トルティーヤ, ko: 또띠아, cs: tortila | tortille | tortile, pt: tortilha | rap10 | pão folha, nl: tarwetortilla, th: ตอร์ติญ่า | ทอร์ทิลล่า | ตอติญ่า, el: αραβική | τορτίγια, pl: cienkie ciasto }
+  names: { en: tortilla | wheat tortilla | tortilla wrap | spinach wrap | spinach tortilla | wheat wrap | tomato wrap | tortilla bowl | flour tortilla chips, es: tortilla de harina | tortilla de trigo, de: weizentortilla, ru: тортилья, bg: тортила, ar: تورتيلا | تورتيا, he: טורטייה | טורטיה, zh: 墨西哥薄饼, ja: トルティーヤ, ko: 또띠아, cs: tortila | tortille | tortile, pt: tortilha | rap10 | pão folha, nl: tarwetortilla, th: ตอร์ติญ่า | ทอร์ทิลล่า | ตอติญ่า, el: αραβική | τορτίγια, pl: cienkie ciasto, tr: tortilla ekmeği }
 
 corn tortilla:
   role: starch
@@ -237,7 +237,7 @@ batter:
   defining: wheat flour 46, water 36
   usual: egg 8, milk 6, cornstarch 3, salt 1.2
   occasional: soy
-  names: { en: batter dipped | batter fried | pancake dipped, fr: pâte à frire, it: pastella, de: backteig | ausbackteig, pt: polme | encapotado, nl: beslag | jasje, sv: frityrsmet, cs: těstíčko, ru: кляр | пивное тесто, uk: кляр, el: κουρκούτι, zh: 面糊, ar: خليط القلي, he: בלילה | בלילת, th: แป้งทอด, ja: 衣, ko: 튀김옷, es: gabardina | en gabardina | a la gabardina | con gabardina | orly | a la orly }
+  names: { en: batter dipped | batter fried | pancake dipped, fr: pâte à frire, it: pastella, de: backteig | ausbackteig, pt: polme | encapotado, nl: beslag | jasje, sv: frityrsmet, cs: těstíčko, ru: кляр | пивное тесто, uk: кляр, el: κουρκούτι, zh: 面糊, ar: خليط القلي, he: בלילה | בלילת, th: แป้งทอด, ja: 衣, ko: 튀김옷, es: gabardina | en gabardina | a la gabardina | con gabardina | orly | a la orly, tr: sulu hamur | bulamaç }
 
 beer batter:
   role: topping
@@ -245,7 +245,7 @@ beer batter:
   defining: wheat flour 48, beer 48
   usual: cornstarch 3, salt 1.2
   occasional: egg, milk, soybean oil
-  names: { en: ale batter | ale battered | lager batter | ipa batter | guinness batter, de: bierteig, he: בלילת בירה }
+  names: { en: ale batter | ale battered | lager batter | ipa batter | guinness batter, de: bierteig, he: בלילת בירה, tr: bira hamuru }
 
 pancake batter:
   role: starch
@@ -268,7 +268,7 @@ pizza dough:
   defining: wheat flour 65, water 30
   usual: olive oil 3, yeast 0.6, salt 1.5
   occasional: soybean oil, dough improver
-  names: { en: pizza base | pizza crust | neapolitan crust | sourdough crust | sourdough base | sicilian crust | dough, es: masa de pizza, it: impasto | cornicione, de: pizzateig | pizzaboden, pt: massa de pizza | massa fina | massa pan | massa grossa, sv: pizzadeg | pizzabotten, he: בצק פיצה }
+  names: { en: pizza base | pizza crust | neapolitan crust | sourdough crust | sourdough base | sicilian crust | dough, es: masa de pizza, it: impasto | cornicione, de: pizzateig | pizzaboden, pt: massa de pizza | massa fina | massa pan | massa grossa, sv: pizzadeg | pizzabotten, he: בצק פיצה, ar: عجينة البيتزا, tr: pizza hamuru }
 
 egg pasta dough:
   role: starch
@@ -297,7 +297,7 @@ puff pastry:
   defining: wheat flour 50
   usual: butter 36, water 11, egg 2, salt 1
   occasional: margarine, soy lecithin
-  names: { en: pastry | flaky pastry | puff | en croute | rough puff | pastry lid | feuilleté | pastry crust | pastry shell | pastry parcel | lattice pastry | plait | pastry twist | lattice | scroll | whirl, es: hojaldre | hojaldrado | hojaldrada | pasta de full, fr: pâte feuilletée | feuilleté | croustade, it: pasta sfoglia | sfoglia | sfogliatina | sfogliatine, de: blätterteig | im schlafrock, pt: massa folhada | folhado, nl: bladerdeeg, sv: smördeg, pl: ciasto francuskie, cs: listové těsto | v županu, ru: слоёное тесто | слойка | слоёный | язычок слоёный | волован, uk: листкове тісто | листковий, bg: бутер тесто, el: σφολιάτα, tr: milföy | milföy hamuru, he: בצק עלים | מאפה | פילאס | מאפה עלים, zh: 酥皮 | 起酥, ja: パイ生地 | パイ包み, ko: 페이스트리 | 페스츄리 | 패스츄리, ar: بف باستري | عجينة مورقة, hi: पफ | पेटिस | पैटीज, th: พัฟ, vi: ngàn lớp }
+  names: { en: pastry | flaky pastry | puff | en croute | rough puff | pastry lid | feuilleté | pastry crust | pastry shell | pastry parcel | lattice pastry | plait | pastry twist | lattice | scroll | whirl, es: hojaldre | hojaldrado | hojaldrada | pasta de full, fr: pâte feuilletée | feuilleté | croustade, it: pasta sfoglia | sfoglia | sfogliatina | sfogliatine, de: blätterteig | im schlafrock, pt: massa folhada | folhado, nl: bladerdeeg, sv: smördeg, pl: ciasto francuskie, cs: listové těsto | v županu, ru: слоёное тесто | слойка | слоёный | язычок слоёный | волован, uk: листкове тісто | листковий, bg: бутер тесто, el: σφολιάτα, tr: milföy | milföy hamuru, he: בצק עלים | מאפה | פילאס | מאפה עלים, zh: 酥皮 | 起酥, ja: パイ生地 | パイ包み, ko: 페이스트리 | 페스츄리 | 패스츄리, ar: بف باستري | عجينة مورقة | باف باستري | باتيه, hi: पफ | पेटिस | पैटीज, th: พัฟ, vi: ngàn lớp }
 
 filo pastry:
   role: starch
@@ -313,7 +313,7 @@ shortcrust pastry:
   defining: wheat flour 58
   usual: butter 30, water 8, egg 4, salt 0.9
   occasional: lard, margarine
-  names: { en: shortcrust | pie crust | pastry case | pie shell | pie dough | hot water crust | suet pastry | pâte brisée | suet crust, es: masa quebrada, fr: pâte brisée | brisée, it: pasta brisée, de: mürbeteig, sv: pajdeg, pl: kruche ciasto, ru: песочное тесто | песочный, bg: маслено тесто, cs: křehké těsto, pt: massa podre | massa amanteigada, nl: zanddeeg | korstdeeg, uk: пісочний, he: בצק פריך, ko: 파이지 | 타르트지, ja: タルト生地 }
+  names: { en: shortcrust | pie crust | pastry case | pie shell | pie dough | hot water crust | suet pastry | pâte brisée | suet crust, es: masa quebrada, fr: pâte brisée | brisée, it: pasta brisée, de: mürbeteig, sv: pajdeg, pl: kruche ciasto, ru: песочное тесто | песочный, bg: маслено тесто, cs: křehké těsto, pt: massa podre | massa amanteigada, nl: zanddeeg | korstdeeg, uk: пісочний, he: בצק פריך, ko: 파이지 | 타르트지, ja: タルト生地, tr: tart hamuru }
 
 sweet pastry:
   role: starch
@@ -328,7 +328,7 @@ choux pastry:
   serving: 35
   defining: wheat flour 26, egg 40, butter 20
   usual: milk 13, salt 0.6
-  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто | шу, nl: soezendeeg, es: pasta choux | masa choux, sv: petit choux, he: בצק רבוך, ja: シュー生地 }
+  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто | шу, nl: soezendeeg, es: pasta choux | masa choux, sv: petit choux, he: בצק רבוך, ja: シュー生地, tr: şu hamuru | pataşu }
 
 croissant dough:
   role: starch
@@ -358,7 +358,7 @@ sponge:
   defining: wheat flour 26, sugar 25, egg 22
   usual: butter 16, milk 11, salt 0.4, pan spray 0.3
   occasional: soy lecithin
-  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט | ספוג וניל | עוגת ספוג | ג'נואז | ביסקווי, ar: كيك اسفنجي, ko: 제누와즈 }
+  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט | ספוג וניל | עוגת ספוג | ג'נואז | ביסקווי, ar: كيك اسفنجي | جينواز, ko: 제누와즈 }
 
 chocolate sponge:
   role: sweet
@@ -380,7 +380,7 @@ biscuit crumb base:
   defining: wheat flour 50, sugar 20
   usual: butter 28, soy lecithin 0.2, salt 0.6
   occasional: honey
-  names: { en: graham cracker crust | graham crust | biscuit base | cookie crust | biscuit crumb | oreo crust | gingersnap crust | digestive base, nl: kruimelbodem | koekbodem }
+  names: { en: graham cracker crust | graham crust | biscuit base | cookie crust | biscuit crumb | oreo crust | gingersnap crust | digestive base, nl: kruimelbodem | koekbodem, tr: bisküvi tabanı }
 
 streusel:
   role: topping
@@ -388,7 +388,7 @@ streusel:
   defining: wheat flour 44, butter 27, sugar 28
   usual: salt 0.3
   occasional: oats, almond, pecan
-  names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים | קרמבל | פירורי עוגיות | שטרויזל חמאה, sv: smul | smulor, bg: крамбъл, ru: штрейзель, uk: крамбл | штрейзель, el: κραμπλ, ar: كرامبل, ko: 슈트로이젤, ja: シュトロイゼル, zh: 酥粒 }
+  names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים | קרמבל | פירורי עוגיות | שטרויזל חמאה, sv: smul | smulor, bg: крамбъл, ru: штрейзель, uk: крамбл | штрейзель, el: κραμπλ, ar: كرامبل, ko: 슈트로이젤, ja: シュトロイゼル, zh: 酥粒, tr: kırıntı | kıtır hamur }
 
 stuffing:
   role: starch
@@ -401,7 +401,7 @@ stuffing:
 sesame bun:
   like: burger bun
   defining: sesame 1.5
-  names: { en: seeded bun | sesame seed bun | sesame roll, he: לחמניית שומשום }
+  names: { en: seeded bun | sesame seed bun | sesame roll, he: לחמניית שומשום, ar: خبز بالسمسم }
 
 texas toast:
   role: starch

@@ -3,7 +3,7 @@ custard:
   serving: 90
   defining: milk 68, sugar 12
   usual: egg yolk 9, cream 9, cornstarch 2, vanilla 0.2
-  names: { en: vanilla sauce | vanilla custard | anglaise | creme anglaise, es: natillas, fr: crème anglaise, it: crema inglese, de: vanillesauce | vanillesoße | gebrannte creme | brönnti crème, pt: creme inglês, nl: vla | vanillesaus, sv: vaniljsås, pl: sos waniliowy, cs: vanilková omáčka | šodó, ru: ванильный соус, ar: كاسترد, hi: कस्टर्ड, th: คัสตาร์ด, zh: 卡仕达 | 三不粘 | 吉士 | 吉士酱 | 卡士达, ja: カスタード, ko: 커스터드, bg: яйчен крем, el: κρέμα ανγκλέζ, he: קרם אנגלז | אנגלז | קסטרד | רפרפת, vi: kem trứng | sốt kem trứng | kem trứng cháy, id: vla | fla }
+  names: { en: vanilla sauce | vanilla custard | anglaise | creme anglaise, es: natillas, fr: crème anglaise, it: crema inglese, de: vanillesauce | vanillesoße | gebrannte creme | brönnti crème, pt: creme inglês, nl: vla | vanillesaus, sv: vaniljsås, pl: sos waniliowy, cs: vanilková omáčka | šodó, ru: ванильный соус, ar: كاسترد | كاستر, hi: कस्टर्ड, th: คัสตาร์ด, zh: 卡仕达 | 三不粘 | 吉士 | 吉士酱 | 卡士达, ja: カスタード, ko: 커스터드, bg: яйчен крем, el: κρέμα ανγκλέζ, he: קרם אנגלז | אנגלז | קסטרד | רפרפת, vi: kem trứng | sốt kem trứng | kem trứng cháy, id: vla | fla, tr: krem anglez | vanilya sosu }
 
 pastry cream:
   role: sweet
@@ -18,7 +18,7 @@ ice cream:
   defining: milk 51, cream 26, sugar 20
   usual: egg yolk 3, vanilla 0.2
   occasional: soy lecithin, peanut, almond, wheat flour
-  names: { en: vanilla ice cream | icecream | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots | hokey pokey, es: helado | nieve | bola de vainilla | mantecado helado | gelat | gelats | xeado, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix | boule de glace | boules de glace | boule vanille | glaces | glaces artisanales | nos glaces | parfums de glace, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos | moreninha | sorvete napolitano, nl: ijs | roomijs | ben and jerry | ben en jerry | bolletje vanille | bolletje ijs, sv: glass | vaniljglass, pl: lody, cs: zmrzlina, ru: мороженое | пломбир, uk: морозиво, bg: сладолед, el: παγωτό | παρφέ, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم, he: גלידה | גלידת | ג'לטו | אייס קרים, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม | ไอศรีม | ไอครีม | ติม | เจลาโต้, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 }
+  names: { en: vanilla ice cream | icecream | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots | hokey pokey, es: helado | nieve | bola de vainilla | mantecado helado | gelat | gelats | xeado, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix | boule de glace | boules de glace | boule vanille | glaces | glaces artisanales | nos glaces | parfums de glace, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos | moreninha | sorvete napolitano, nl: ijs | roomijs | ben and jerry | ben en jerry | bolletje vanille | bolletje ijs, sv: glass | vaniljglass, pl: lody, cs: zmrzlina, ru: мороженое | пломбир, uk: морозиво, bg: сладолед, el: παγωτό | παρφέ, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم | دندرمة | جيلاتو | كلاص, he: גלידה | גלידת | ג'לטו | אייס קרים, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม | ไอศรีม | ไอครีม | ติม | เจลาโต้, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 }
 
 caramel sauce:
   role: sweet
@@ -33,7 +33,7 @@ chocolate sauce:
   serving: 35
   defining: dark chocolate 22
   usual: cream 15, sugar 40, water 20, butter 3
-  names: { en: hot fudge | fudge sauce | mocha sauce | fudge topping | magic shell | chocolate dip | chocolate fudge sauce | chocolate glaze, es: salsa de chocolate, fr: sauce chocolat, de: schokosauce | schokoladensauce | schokosoße, nl: chocoladesaus, sv: chokladsås, ja: チョコソース, bg: шоколадов сос | шоколадов топинг, cs: čokoládová poleva | čokoládový přeliv, it: salsa al cioccolato | cioccolato fuso, pt: calda de chocolate | cobertura de chocolate, he: רוטב שוקולד | ממרח שוקולד }
+  names: { en: hot fudge | fudge sauce | mocha sauce | fudge topping | magic shell | chocolate dip | chocolate fudge sauce | chocolate glaze, es: salsa de chocolate, fr: sauce chocolat, de: schokosauce | schokoladensauce | schokosoße, nl: chocoladesaus, sv: chokladsås, ja: チョコソース, bg: шоколадов сос | шоколадов топинг, cs: čokoládová poleva | čokoládový přeliv, it: salsa al cioccolato | cioccolato fuso, pt: calda de chocolate | cobertura de chocolate, he: רוטב שוקולד | ממרח שוקולד, ar: صوص شوكولاتة, tr: çikolata sosu }
 
 ganache:
   role: sweet
@@ -55,7 +55,7 @@ buttercream:
   defining: butter 34, sugar 60
   usual: milk 6
   occasional: egg white, soy lecithin
-  names: { en: frosting | butter icing, fr: crème au beurre, de: buttercreme, ja: バタークリーム, es: betún | crema de mantequilla, he: קרם חמאה, ko: 버터크림, zh: 奶油霜, th: บัตเตอร์ครีม }
+  names: { en: frosting | butter icing, fr: crème au beurre, de: buttercreme, ja: バタークリーム, es: betún | crema de mantequilla, he: קרם חמאה, ko: 버터크림, zh: 奶油霜, th: บัตเตอร์ครีม, ar: كريمة الزبدة }
 
 cream cheese frosting:
   role: sweet
@@ -70,7 +70,7 @@ icing:
   defining: sugar 82
   usual: water 18
   occasional: milk, egg white
-  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa | lukrem, ru: глазурь | помадка, cs: poleva, uk: глазур, el: φρόστινγκ, he: פרוסטינג | בצק סוכר, ko: 아이싱, ja: アイシング }
+  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa | lukrem, ru: глазурь | помадка, cs: poleva, uk: глазур, el: φρόστινγκ, he: פרוסטינג | בצק סוכר, ko: 아이싱, ja: アイシング, tr: şeker hamuru | glazür }
 
 meringue:
   role: sweet
@@ -92,7 +92,7 @@ frangipane:
   defining: almond 26, butter 24, sugar 24, egg 21
   usual: wheat flour 5
   occasional: rum
-  names: { en: almond cream, fr: crème d'amande, he: קרם שקדים | פרנג'יפן, ko: 프랑지판 | 아몬드크림, ja: ダマンド | フランジパーヌ, zh: 杏仁奶油 }
+  names: { en: almond cream, fr: crème d'amande, he: קרם שקדים | פרנג'יפן, ko: 프랑지판 | 아몬드크림, ja: ダマンド | フランジパーヌ, zh: 杏仁奶油, tr: badem kreması }
 
 mascarpone cream:
   role: sweet
@@ -167,7 +167,7 @@ burger patty:
   method: grilled
   usual: ground beef 99, salt 1
   occasional: breadcrumbs, egg, soy protein
-  names: { en: patty | smash patty | smashed patty | hamburger patty | beef patty | beef patties | patties | angus patty, ar: باتي, he: קציצת בקר | קציצת המבורגר }
+  names: { en: patty | smash patty | smashed patty | hamburger patty | beef patty | beef patties | patties | angus patty, ar: باتي | شريحة برجر | قرص لحم, he: קציצת בקר | קציצת המבורגר, tr: burger köftesi | hamburger köftesi }
 
 frozen custard:
   like: ice cream

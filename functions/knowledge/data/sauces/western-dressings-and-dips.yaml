@@ -12,7 +12,7 @@ aioli:
   defining: mayonnaise 90, garlic 5
   usual: lemon juice 5
   occasional: milk
-  names: { en: garlic mayo | garlic aioli | garlic mayonnaise | aoli | aioili | allioli | ailoi, es: alioli | allioli | ajoaceite | ajonesa, fr: aïoli, ru: айоли, bg: айоли, he: איולי, ja: アイオリ, ko: 아이올리, uk: айолі, el: αγιολί, ar: أيولي, hi: आयोली, th: ไอโอลี, zh: 蒜香蛋黄酱, sv: nobisdressing | nobisdipp | nobis }
+  names: { en: garlic mayo | garlic aioli | garlic mayonnaise | aoli | aioili | allioli | ailoi, es: alioli | allioli | ajoaceite | ajonesa, fr: aïoli, ru: айоли, bg: айоли, he: איולי, ja: アイオリ, ko: 아이올리, uk: айолі, el: αγιολί, ar: أيولي, hi: आयोली, th: ไอโอลี, zh: 蒜香蛋黄酱, sv: nobisdressing | nobisdipp | nobis, tr: sarımsaklı mayonez }
 
 chipotle mayo:
   role: sauce
@@ -20,14 +20,14 @@ chipotle mayo:
   defining: mayonnaise 84, chili 10
   usual: lime juice 5, garlic 1
   occasional: sour cream
-  names: { en: chipotle aioli | chipotle sauce | southwest sauce | southwest dressing | baja sauce | chipotle dressing | boom boom sauce | santa fe sauce | santa fe dressing | baja dressing | creamy chipotle | creamy jalapeno sauce | creamy salsa | peri peri mayo, es: aderezo de chipotle | aderezo chipotle, he: איולי צ'יפוטלה | מיונז צ'יפוטלה }
+  names: { en: chipotle aioli | chipotle sauce | southwest sauce | southwest dressing | baja sauce | chipotle dressing | boom boom sauce | santa fe sauce | santa fe dressing | baja dressing | creamy chipotle | creamy jalapeno sauce | creamy salsa | peri peri mayo, es: aderezo de chipotle | aderezo chipotle, he: איולי צ'יפוטלה | מיונז צ'יפוטלה, ar: صوص شيبوتلي }
 
 creamy garlic sauce:
   role: sauce
   serving: 40
   defining: garlic 5
   usual: mayonnaise 48, yogurt 45, lemon juice 2, salt 0.5
-  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho | molho verde, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус | соус чесночный, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo, he: רוטב שום, el: σως σκόρδου }
+  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho | molho verde, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус | соус чесночный, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo, he: רוטב שום, el: σως σκόρδου, ar: صوص الثوم | جارليك صوص, tr: sarımsak sos }
 
 tartar sauce:
   role: sauce
@@ -51,7 +51,7 @@ burger sauce:
   defining: mayonnaise 62
   usual: ketchup 18, pickle 12, mustard 5, sugar 3
   occasional: worcestershire sauce
-  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy | sauce hannibal | sauce brazil | sauce brasil | sauce dallas | sauce deluxe | sauce mammouth | sauce cheesy | sauce giant | sauce bicky | sauce fish | sauce riche, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус, uk: соус бургер | бургерний, bg: бургер сос, ar: بيج تيستي | صوص تكساس }
+  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy | sauce hannibal | sauce brazil | sauce brasil | sauce dallas | sauce deluxe | sauce mammouth | sauce cheesy | sauce giant | sauce bicky | sauce fish | sauce riche, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус, uk: соус бургер | бургерний, bg: бургер сос, ar: بيج تيستي | صوص تكساس | صوص البرجر | صلصة البرجر, tr: burger sos | hamburger sosu }
 
 marie rose sauce:
   role: sauce
@@ -59,7 +59,7 @@ marie rose sauce:
   defining: mayonnaise 72, ketchup 22
   usual: lemon juice 4, worcestershire sauce 2
   occasional: brandy, cream
-  names: { en: marie rose, es: salsa rosa | salsa golf | salsa rosada | salsa cóctel | salsa cocktail | golf | salsa de cóctel, fr: sauce cocktail, de: cocktailsauce | cocktailsoße | cocktaildressing, nl: cocktailsaus | whiskysaus, bg: коктейлен сос, cs: koktejlová omáčka | koktejlový dresink, it: salsa cocktail, pt: molho cocktail | molho golf | molho golfe }
+  names: { en: marie rose, es: salsa rosa | salsa golf | salsa rosada | salsa cóctel | salsa cocktail | golf | salsa de cóctel, fr: sauce cocktail, de: cocktailsauce | cocktailsoße | cocktaildressing, nl: cocktailsaus | whiskysaus, bg: коктейлен сос, cs: koktejlová omáčka | koktejlový dresink, it: salsa cocktail, pt: molho cocktail | molho golf | molho golfe, ar: صوص كوكتيل | كوكتيل صوص | صلصة كوكتيل, tr: kokteyl sos }
 
 cocktail sauce:
   role: sauce
@@ -89,7 +89,7 @@ ranch dressing:
   defining: mayonnaise 55, buttermilk 30
   usual: sour cream 12, garlic 1, dill 1, onion 1, salt 0.8
   occasional: soybean oil
-  names: { en: ranch | ranch dip | ranch sauce | buttermilk dressing | buttermilk ranch | ranch seasoning | cool ranch | buttermilk herb dressing, es: aderezo ranch | aderezo ranchero, ru: ранч, ko: 랜치, uk: ранч, bg: ранч, el: σως ραντς, ar: رانش, he: ראנץ', hi: रैंच, th: แรนช์, zh: 牧场酱, ja: ランチドレッシング }
+  names: { en: ranch | ranch dip | ranch sauce | buttermilk dressing | buttermilk ranch | ranch seasoning | cool ranch | buttermilk herb dressing, es: aderezo ranch | aderezo ranchero, ru: ранч, ko: 랜치, uk: ранч, bg: ранч, el: σως ραντς, ar: رانش, he: ראנץ', hi: रैंच, th: แรนช์, zh: 牧场酱, ja: ランチドレッシング, tr: ranch sos | renç sos }
 
 blue cheese dressing:
   role: sauce
@@ -97,7 +97,7 @@ blue cheese dressing:
   defining: blue cheese 20, mayonnaise 45
   usual: sour cream 18, buttermilk 15, vinegar 2
   occasional: worcestershire sauce
-  names: { en: bleu cheese dressing | blue cheese dip }
+  names: { en: bleu cheese dressing | blue cheese dip, ar: صوص بلو تشيز }
 
 thousand island dressing:
   role: sauce
@@ -105,7 +105,7 @@ thousand island dressing:
   defining: mayonnaise 58, ketchup 20
   usual: pickle 13, onion 4, sugar 3, vinegar 2
   occasional: worcestershire sauce
-  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce | 1000 isle | thousand isle, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים | רוטב אלף האיים | אלף איים | רוטב רוסי, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱 | 사우전드 | 사우전드소스 | 사우전드드레싱 | 싸우전드, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink, pl: tysiąca wysp | 1000 wysp, bg: хиляда острова, es: mil islas | aderezo mil islas | salsa mil islas }
+  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce | 1000 isle | thousand isle, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים | רוטב אלף האיים | אלף איים | רוטב רוסי, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱 | 사우전드 | 사우전드소스 | 사우전드드레싱 | 싸우전드, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink, pl: tysiąca wysp | 1000 wysp, bg: хиляда острова, es: mil islas | aderezo mil islas | salsa mil islas, tr: bin ada sos }
 
 honey mustard:
   role: sauce
@@ -120,7 +120,7 @@ vinaigrette:
   defining: olive oil 55, vinegar 22
   usual: water 12, dijon mustard 5, shallot 3, sugar 2, salt 1.3
   occasional: honey
-  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret | vinegrette | vinegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד | ויניגרייט, zh: 油醋汁, ja: ビネグレット | ラビゴットソース | ラビゴット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta, tr: vinegret, pt: à campanha }
+  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret | vinegrette | vinegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד | ויניגרייט, zh: 油醋汁, ja: ビネグレット | ラビゴットソース | ラビゴット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta, tr: vinegret, pt: à campanha, ar: فينيغريت }
 
 balsamic vinaigrette:
   role: sauce
@@ -136,7 +136,7 @@ italian dressing:
   defining: vegetable oil 42, vinegar 24
   usual: water 25, sugar 5, garlic 2, oregano 0.5, salt 2
   occasional: parmesan, soybean oil, egg yolk
-  names: { en: greek dressing | italian vinaigrette | herb dressing, ja: イタリアンドレッシング }
+  names: { en: greek dressing | italian vinaigrette | herb dressing, ja: イタリアンドレッシング, ar: صوص إيطالي }
 
 french dressing:
   role: sauce
@@ -144,7 +144,7 @@ french dressing:
   defining: vegetable oil 45, vinegar 18
   usual: water 15, ketchup 10, sugar 8, mustard 3, salt 1.3
   occasional: egg yolk, worcestershire sauce
-  names: { en: catalina dressing, ja: フレンチドレッシング }
+  names: { en: catalina dressing, ja: フレンチドレッシング, ar: صوص فرنسي }
 
 salad dressing:
   role: sauce
@@ -152,7 +152,7 @@ salad dressing:
   defining: vegetable oil 42
   usual: vinegar 18, water 30, sugar 5, mustard 3, salt 1.5
   occasional: egg yolk, yogurt, soybean oil
-  names: { en: dressing | house dressing, es: aderezo | aliño, de: salatsauce | salatdressing | hausdressing, cs: dresink | zálivka | dresing | dressing | dresinky, ru: заправка, bg: дресинг, el: ντρέσινγκ, th: น้ำสลัด, ja: ドレッシング | ドレ, ko: 드레싱 | 드레씽, zh: 色拉酱, nl: slasaus, uk: заправка, pl: dresing, he: דרסינג | רוטב לסלט }
+  names: { en: dressing | house dressing, es: aderezo | aliño, de: salatsauce | salatdressing | hausdressing, cs: dresink | zálivka | dresing | dressing | dresinky, ru: заправка, bg: дресинг, el: ντρέσινγκ, th: น้ำสลัด, ja: ドレッシング | ドレ, ko: 드레싱 | 드레씽, zh: 色拉酱, nl: slasaus, uk: заправка, pl: dresing, he: דרסינג | רוטב לסלט, tr: salata sosu }
 
 green goddess dressing:
   role: sauce
@@ -168,7 +168,7 @@ yogurt dressing:
   defining: yogurt 78
   usual: vegetable oil 12, lemon juice 6, sugar 2, mustard 1, salt 1
   occasional: mayonnaise
-  names: { de: joghurtdressing | joghurtdip, nl: yoghurtdressing, sv: yoghurtsås, pl: sos jogurtowy, cs: jogurtový dresink, bg: млечен сос, ko: 요거트드레싱 | 요구르트드레싱 | 요거트소스, es: salsa de yogur | salsa yogur, it: salsa yogurt | salsa allo yogurt, pt: molho de iogurte, he: רוטב יוגורט }
+  names: { de: joghurtdressing | joghurtdip, nl: yoghurtdressing, sv: yoghurtsås, pl: sos jogurtowy, cs: jogurtový dresink, bg: млечен сос, ko: 요거트드레싱 | 요구르트드레싱 | 요거트소스, es: salsa de yogur | salsa yogur, it: salsa yogurt | salsa allo yogurt, pt: molho de iogurte, he: רוטב יוגורט, ar: صوص الزبادي | صلصة اللبن, tr: yoğurt sos }
 
 poppy seed dressing:
   role: sauce
@@ -228,7 +228,7 @@ salsa roja:
   serving: 50
   defining: tomato 74, chili 8
   usual: onion 12, cilantro 2, garlic 1, lime juice 2, salt 1.3
-  names: { en: salsa | tomato salsa | red salsa | taco sauce, es: salsa taquera | salsa molcajeteada | salsa borracha | salsa martajada, ru: сальса, bg: салса, zh: 莎莎酱, ja: サルサ, ko: 살사, he: סלסה | סלסת, cs: salsa, th: ซัลซ่า | ซาลซ่า }
+  names: { en: salsa | tomato salsa | red salsa | taco sauce, es: salsa taquera | salsa molcajeteada | salsa borracha | salsa martajada, ru: сальса, bg: салса, zh: 莎莎酱, ja: サルサ, ko: 살사, he: סלסה | סלסת, cs: salsa, th: ซัลซ่า | ซาลซ่า, ar: سالسا, tr: salsa sos }
 
 salsa verde:
   role: sauce
@@ -242,7 +242,7 @@ pico de gallo:
   serving: 45
   defining: tomato 68, onion 20
   usual: jalapeño 4, cilantro 3, lime juice 4, salt 1
-  names: { en: pico | salsa fresca, es: salsa mexicana | pebre | chirmol | salsa bandera | xnipec, pt: vinagrete | molho à campanha, sv: tomatröra, it: alla catalana | catalana di | crudaiola, he: פיקו דה גאיו, ko: 피코데가요 }
+  names: { en: pico | salsa fresca, es: salsa mexicana | pebre | chirmol | salsa bandera | xnipec, pt: vinagrete | molho à campanha, sv: tomatröra, it: alla catalana | catalana di | crudaiola, he: פיקו דה גאיו, ko: 피코데가요, ar: بيكو دي جايو }
 
 salsa criolla:
   role: sauce
@@ -268,7 +268,7 @@ guacamole:
   serving: 60
   defining: avocado 80
   usual: onion 7, tomato 6, lime juice 4, cilantro 2, jalapeño 1, salt 0.9
-  names: { en: guac | smashed avo, es: guasacaca, ru: гуакамоле, bg: гуакамоле, el: γουακαμόλε | κουακαμόλε, ar: جواكامولي, he: גוואקמולי, zh: 牛油果酱, ja: ワカモレ, ko: 과카몰리, sv: avokadoröra, th: กัวคาโมเล่ | กัวกาโมเล }
+  names: { en: guac | smashed avo, es: guasacaca, ru: гуакамоле, bg: гуакамоле, el: γουακαμόλε | κουακαμόλε, ar: جواكامولي, he: גוואקמולי, zh: 牛油果酱, ja: ワカモレ, ko: 과카몰리, sv: avokadoröra, th: กัวคาโมเล่ | กัวกาโมเล, tr: guakamole }
 
 queso dip:
   role: sauce
@@ -284,7 +284,7 @@ tapenade:
   defining: olive 70
   usual: olive oil 16, caper 8, anchovy 4, garlic 1
   occasional: almond
-  names: { en: olive tapenade | olive spread, es: olivada | pasta de aceitunas | paté de aceitunas, it: patè di olive | pasta di olive | crema di olive, ru: тапенад, bg: маслинова паста | маслинена паста, he: טפנד | טפנאד, sv: tapenad, ko: 타프나드, ja: タプナード }
+  names: { en: olive tapenade | olive spread, es: olivada | pasta de aceitunas | paté de aceitunas, it: patè di olive | pasta di olive | crema di olive, ru: тапенад, bg: маслинова паста | маслинена паста, he: טפנד | טפנאד, sv: tapenad, ko: 타프나드, ja: タプナード, tr: zeytin ezmesi }
 
 pimento cheese:
   role: topping
@@ -328,7 +328,7 @@ tzatziki:
   serving: 60
   defining: greek yogurt 70, cucumber 22
   usual: olive oil 5, garlic 2, dill 0.5, salt 0.8
-  names: { en: tzatziki sauce | tsatsiki | greek dip | cucumber dip, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki, uk: дзадзикі, zh: 酸奶黄瓜酱, th: ซาซิกิ }
+  names: { en: tzatziki sauce | tsatsiki | greek dip | cucumber dip, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki, uk: дзадзикі, zh: 酸奶黄瓜酱, th: ซาซิกิ, ar: تزاتزيكي }
 
 taramasalata:
   role: sauce
@@ -336,7 +336,7 @@ taramasalata:
   defining: fish roe 18, vegetable oil 45
   usual: bread 22, lemon juice 8, onion 5
   occasional: almond
-  names: { en: taramosalata | tarama, bg: тарама хайвер, el: ταραμοσαλάτα | ταραμάς, he: איקרא | טרמה | טרמוסלטה }
+  names: { en: taramosalata | tarama, bg: тарама хайвер, el: ταραμοσαλάτα | ταραμάς, he: איקרא | טרמה | טרמוסלטה, tr: tarama }
 
 skordalia:
   role: sauce

@@ -284,7 +284,7 @@ brittle:
   defining: sugar 62
   usual: butter 8, nut 30
   occasional: sesame
-  names: { he: קרוקנט | בריטל | קראנץ' סוכר }
+  names: { he: קרוקנט | בריטל | קראנץ' סוכר, ar: كروكان }
 
 gelée:
   role: topping
@@ -507,6 +507,7 @@ pistachio butter:
   serving: 20
   defining: pistachio 12
   usual: butter 8
+  names: { ar: زبدة الفستق | كريمة الفستق | صوص بستاشيو | صوص الفستق, tr: antep fıstığı ezmesi | antep fıstığı kreması }
 
 almond butter sauce:
   role: sauce

@@ -4,7 +4,7 @@ chicken stock:
   defining: water 96, chicken 2
   usual: onion 1, carrot 1, celery 1, salt 0.7
   occasional: wheat flour, soy protein
-  names: { en: chicken broth | chicken bouillon, es: caldo de ave, fr: bouillon de volaille | fond de volaille, it: brodo di pollo, de: hühnerbrühe | geflügelfond | hühnerfond, pt: caldo de galinha, nl: kippenbouillon, sv: kycklingbuljong, pl: bulion drobiowy, cs: kuřecí vývar, ru: куриный бульон, uk: курячий бульйон, bg: пилешки бульон, tr: tavuk suyu, ja: チキンブイヨン, ko: 닭육수, he: ציר עוף }
+  names: { en: chicken broth | chicken bouillon, es: caldo de ave, fr: bouillon de volaille | fond de volaille, it: brodo di pollo, de: hühnerbrühe | geflügelfond | hühnerfond, pt: caldo de galinha, nl: kippenbouillon, sv: kycklingbuljong, pl: bulion drobiowy, cs: kuřecí vývar, ru: куриный бульон, uk: курячий бульйон, bg: пилешки бульон, tr: tavuk suyu, ja: チキンブイヨン, ko: 닭육수, he: ציר עוף, ar: مرق دجاج | مرقة دجاج }
 
 beef stock:
   role: liquid
@@ -19,7 +19,7 @@ vegetable stock:
   serving: 250
   defining: water 96
   usual: onion 1, carrot 1, celery 1, salt 0.7
-  names: { en: vegetable broth, es: caldo de verduras, fr: bouillon de légumes, it: brodo vegetale, de: gemüsebrühe | gemüsefond, pt: caldo de legumes, nl: groentebouillon, cs: zeleninový vývar, ru: овощной бульон, sv: grönsaksbuljong | grönsaksfond, he: ציר ירקות }
+  names: { en: vegetable broth, es: caldo de verduras, fr: bouillon de légumes, it: brodo vegetale, de: gemüsebrühe | gemüsefond, pt: caldo de legumes, nl: groentebouillon, cs: zeleninový vývar, ru: овощной бульон, sv: grönsaksbuljong | grönsaksfond, he: ציר ירקות, tr: sebze suyu }
 
 fish stock:
   role: liquid
@@ -27,7 +27,7 @@ fish stock:
   defining: water 96, white fish 2
   usual: onion 1, celery 1, salt 0.7
   occasional: shrimp, white wine
-  names: { en: fish broth | fumet, es: caldo de pescado, fr: fumet de poisson, it: brodo di pesce | fumetto, de: fischfond, pt: caldo de peixe, nl: visbouillon, sv: fiskbuljong, ru: рыбный бульон, he: ציר דגים }
+  names: { en: fish broth | fumet, es: caldo de pescado, fr: fumet de poisson, it: brodo di pesce | fumetto, de: fischfond, pt: caldo de peixe, nl: visbouillon, sv: fiskbuljong, ru: рыбный бульон, he: ציר דגים, tr: balık suyu }
 
 shellfish stock:
   role: liquid
@@ -43,7 +43,7 @@ tomato sauce:
   defining: tomato 90
   usual: olive oil 5, onion 6, garlic 1, basil 0.5, sugar 1, salt 0.8
   occasional: celery
-  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate | à pizzaiolo | à caçadora, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka | neapolská omáčka | sugo | tomatový základ | rajčatový základ, ru: томатный соус | соус томатный, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا, he: רוטב עגבניות | נפוליטנה | פומודורו | נפולטנה | מרינרה | רוטב אדום | רוטב פיצה | סוגו, vi: sốt cà chua | sốt cà | xốt cà, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
+  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate | à pizzaiolo | à caçadora, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka | neapolská omáčka | sugo | tomatový základ | rajčatový základ, ru: томатный соус | соус томатный, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا | صوص بيتزا | صلصة البيتزا | صوص أحمر | صوص طماطم | دمعة | بومودورو, he: רוטב עגבניות | נפוליטנה | פומודורו | נפולטנה | מרינרה | רוטב אדום | רוטב פיצה | סוגו, vi: sốt cà chua | sốt cà | xốt cà, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
 
 arrabbiata sauce:
   role: sauce
@@ -90,7 +90,7 @@ alfredo sauce:
   defining: cream 60, parmesan 15, butter 8
   usual: milk 16, garlic 1, salt 0.5
   occasional: wheat flour, egg yolk
-  names: { en: parmesan cream sauce | garlic parmesan sauce, ru: соус альфредо, uk: альфредо, bg: алфредо, el: αλφρέντο, he: רוטב אלפרדו | אלפרדו, hi: अल्फ्रेडो, th: อัลเฟรโด, ja: アルフレッドソース, ko: 알프레도소스 | 투움바, ar: الفريدو }
+  names: { en: parmesan cream sauce | garlic parmesan sauce, ru: соус альфредо, uk: альфредо, bg: алфредо, el: αλφρέντο, he: רוטב אלפרדו | אלפרדו, hi: अल्फ्रेडो, th: อัลเฟรโด, ja: アルフレッドソース, ko: 알프레도소스 | 투움바, ar: الفريدو, tr: alfredo sos }
 
 cream sauce:
   role: sauce
@@ -122,7 +122,7 @@ gravy:
   defining: beef stock 86
   usual: wheat flour 6, butter 5, onion 2, salt 0.4, soup base 0.5
   occasional: soy sauce
-  names: { en: brown gravy | onion gravy | pan gravy, fr: sauce brune, de: bratensauce | bratensoße | bratensaft | zwiebelsauce | zwiebelsoße | kümmelsauce | kümmelsoße | majoransauce | majoransoße | specksoße | specksauce | thymiansauce | thymiansoße | rosmarinsauce | rosmarinsoße | braune soße | braune sauce | dunkle soße | wildsauce | wildsoße | wacholdersauce | wacholdersoße | schmorsauce | schmorsoße | entensauce, sv: brunsås | löksås | skysås, pl: sos pieczeniowy, cs: výpek, ru: подлива | подливка, bg: сос грейви | сос печено | сос от печено | кафяв сос, ja: グレービー, ko: 그레이비, uk: підлива, ar: جريفي, th: เกรวี่ | น้ำเกรวี่, he: ציר בקר מצומצם | גרייבי, zh: 肉汁 | 烧汁, es: salsa de carne | jugo de carne, it: sugo d'arrosto | fondo di cottura, pt: molho ferrugem | molho roti | molho de carne | molho escuro, nl: jus | vleesjus | bruine saus }
+  names: { en: brown gravy | onion gravy | pan gravy, fr: sauce brune, de: bratensauce | bratensoße | bratensaft | zwiebelsauce | zwiebelsoße | kümmelsauce | kümmelsoße | majoransauce | majoransoße | specksoße | specksauce | thymiansauce | thymiansoße | rosmarinsauce | rosmarinsoße | braune soße | braune sauce | dunkle soße | wildsauce | wildsoße | wacholdersauce | wacholdersoße | schmorsauce | schmorsoße | entensauce, sv: brunsås | löksås | skysås, pl: sos pieczeniowy, cs: výpek, ru: подлива | подливка, bg: сос грейви | сос печено | сос от печено | кафяв сос, ja: グレービー, ko: 그레이비, uk: підлива, ar: جريفي | براون صوص | صوص بني, th: เกรวี่ | น้ำเกรวี่, he: ציר בקר מצומצם | גרייבי, zh: 肉汁 | 烧汁, es: salsa de carne | jugo de carne, it: sugo d'arrosto | fondo di cottura, pt: molho ferrugem | molho roti | molho de carne | molho escuro, nl: jus | vleesjus | bruine saus }
 
 poultry gravy:
   role: sauce
@@ -154,7 +154,7 @@ red wine sauce:
   defining: red wine 30
   usual: beef stock 55, butter 8, shallot 5, wheat flour 2
   occasional: soy sauce
-  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce | meurette, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin | sauce échalote | sauce à l'échalote | poivrade | salmis | matelote, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì, he: רוטב יין }
+  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce | meurette, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin | sauce échalote | sauce à l'échalote | poivrade | salmis | matelote, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì, he: רוטב יין, tr: şarap sosu }
 
 white wine sauce:
   role: sauce
@@ -214,7 +214,7 @@ hollandaise:
   defining: butter 62, egg yolk 22
   usual: lemon juice 6, water 9, salt 0.7
   occasional: mustard, soybean oil
-  names: { en: hollandaise sauce | choron | maltaise | mousseline sauce | sauce mousseline | foyot, es: salsa holandesa, fr: sauce hollandaise | sauce mousseline | hollandaise, it: salsa olandese, pt: molho holandês, nl: hollandaisesaus, sv: hollandaisesås, pl: sos holenderski, cs: holandská omáčka, ru: голландский соус | голландез, bg: холандез | холандски сос, zh: 荷兰酱, ja: オランデーズ, ko: 홀랜다이즈, uk: голландський соус | голландез, el: ολαντέζ | ολλανδέζ, ar: هولنديز, he: הולנדז | הולנדייז, hi: हॉलैंडेज़, th: ฮอลแลนเดส }
+  names: { en: hollandaise sauce | choron | maltaise | mousseline sauce | sauce mousseline | foyot, es: salsa holandesa, fr: sauce hollandaise | sauce mousseline | hollandaise, it: salsa olandese, pt: molho holandês, nl: hollandaisesaus, sv: hollandaisesås, pl: sos holenderski, cs: holandská omáčka, ru: голландский соус | голландез, bg: холандез | холандски сос, zh: 荷兰酱, ja: オランデーズ, ko: 홀랜다이즈, uk: голландський соус | голландез, el: ολαντέζ | ολλανδέζ, ar: هولنديز, he: הולנדז | הולנדייז, hi: हॉलैंडेज़, th: ฮอลแลนเดส, tr: hollandez }
 
 bearnaise:
   role: sauce
@@ -222,7 +222,7 @@ bearnaise:
   defining: butter 62, egg yolk 22, tarragon 1
   usual: shallot 5, vinegar 6, white wine 3, salt 0.7
   occasional: mustard
-  names: { en: bearnaise sauce | paloise, es: salsa bearnesa | bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז | ברנז, el: μπεαρνέζ, pl: berneński, cs: bearnská, it: salsa bernese | bernese, ko: 베아르네즈, ja: ベアルネーズ, zh: 伯那西, th: แบร์เนส }
+  names: { en: bearnaise sauce | paloise, es: salsa bearnesa | bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז | ברנז, el: μπεαρνέζ, pl: berneński, cs: bearnská, it: salsa bernese | bernese, ko: 베아르네즈, ja: ベアルネーズ, zh: 伯那西, th: แบร์เนส, ar: بيرنيز, tr: bernez | bearnez }
 
 beurre blanc:
   role: sauce
@@ -246,7 +246,7 @@ cafe de paris butter:
   defining: butter 85
   usual: anchovy 3, mustard 3, caper 2, shallot 4, parsley 2, worcestershire sauce 1
   occasional: brandy, egg yolk
-  names: { fr: café de paris }
+  names: { fr: café de paris, tr: kafe de paris }
 
 lobster sauce:
   role: sauce
@@ -269,7 +269,7 @@ pesto:
   defining: basil 28, olive oil 42
   usual: parmesan 17, pine nut 10, garlic 2, salt 1
   occasional: cashew, walnut
-  names: { en: basil pesto | pesto sauce | green pesto, it: pesto genovese | pesto alla genovese, ru: песто, uk: песто, bg: песто, el: πέστο, ar: بيستو, he: פסטו, hi: पेस्टो, th: เพสโต้, zh: 青酱 | 罗勒酱, ja: ジェノベーゼ | バジルソース, ko: 페스토, cs: pestem | pesta }
+  names: { en: basil pesto | pesto sauce | green pesto, it: pesto genovese | pesto alla genovese, ru: песто, uk: песто, bg: песто, el: πέστο, ar: بيستو, he: פסטו, hi: पेस्टो, th: เพสโต้, zh: 青酱 | 罗勒酱, ja: ジェノベーゼ | バジルソース, ko: 페스토, cs: pestem | pesta, tr: fesleğen sos }
 
 red pesto:
   role: sauce
@@ -316,7 +316,7 @@ chimichurri:
   serving: 30
   defining: parsley 25, olive oil 52, vinegar 14
   usual: garlic 6, oregano 1, chili 1, salt 1.4
-  names: { en: chimichurri sauce, ru: чимичури, ja: チミチュリ, ko: 치미추리, he: צ'ימיצ'ורי, zh: 阿根廷青酱 }
+  names: { en: chimichurri sauce, ru: чимичури, ja: チミチュリ, ko: 치미추리, he: צ'ימיצ'ורי, zh: 阿根廷青酱, ar: تشيميتشوري }
 
 romesco:
   role: sauce
@@ -391,7 +391,7 @@ peri peri sauce:
   serving: 25
   defining: chili 20
   usual: bell pepper 25, vegetable oil 20, lemon juice 15, vinegar 12, garlic 6, salt 2.5
-  names: { en: peri peri | piri piri | piri piri sauce | peri | piri, he: פירי פירי, ko: 페리페리 }
+  names: { en: peri peri | piri piri | piri piri sauce | peri | piri, he: פירי פירי, ko: 페리페리, ar: بيري بيري }
 
 jerk marinade:
   role: seasoning
@@ -496,4 +496,4 @@ sauce:
   serving: 50
   usual: vegetable stock 66, tomato 12, vegetable oil 12, onion 6, sugar 2, cornstarch 2, salt 0.7
   occasional: wheat flour, cream, egg yolk
-  names: { en: dipping sauce | dip | suace, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa | intingolo | sughetto, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos | soslanmış, ar: صلصة | صوص | صوصات | دريسنج, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים | סוס, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม | ดิป | ดิพ | ซ้อส, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol | sause, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁 | 酱多多, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
+  names: { en: dipping sauce | dip | suace, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa | intingolo | sughetto, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos | soslanmış | dip sos, ar: صلصة | صوص | صوصات | دريسنج | تغميسة | غموس | ديب, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים | סוס, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม | ดิป | ดิพ | ซ้อส, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol | sause, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁 | 酱多多, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
