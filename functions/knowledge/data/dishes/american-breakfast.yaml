@@ -122,7 +122,7 @@ dishes:
     defining: potato 135
     usual: vegetable oil 17, salt 0.5
     occasional: butter, wheat flour, soybean oil
-    names: { en: hash brown | hashbrowns | hashbrown, ru: хашбраун, zh: 薯饼, ja: ハッシュドポテト, ko: 해시브라운 | 해쉬브라운 | 해쉬포테이토 | 맛감자 | 해쉬감자 | 해시포테이토, he: האש בראונס | האש בראון, th: แฮชบราวน์ | แฮชบราว, ar: هاش براون | هاش براونز }
+    names: { en: hash brown | hashbrowns | hashbrown, ru: хашбраун, zh: 薯饼, ja: ハッシュドポテト, ko: 해시브라운 | 해쉬브라운 | 해쉬포테이토 | 맛감자 | 해쉬감자 | 해시포테이토, he: האש בראונס | האש בראון, th: แฮชบราวน์ | แฮชบราว, ar: هاش براون | هاش براونز, uk: хашбраун | хешбраун, bg: хашбраун, el: χας μπράουν }
 
   hash brown casserole:
     course: side

@@ -18,7 +18,7 @@ dishes:
     defining: rice 260
     usual: chicken 85, andouille 70, shrimp 55, tomato 60, onion 30, bell pepper 28, celery 20, vegetable oil 14, cajun seasoning 4, salt 1
     occasional: worcestershire sauce, butter
-    names: { ru: джамбалайя, ja: ジャンバラヤ, ko: 잠발라야 }
+    names: { ru: джамбалайя, ja: ジャンバラヤ, ko: 잠발라야, uk: джамбалая }
 
   étouffée:
     course: main

@@ -37,7 +37,7 @@ dishes:
     defining: condensed milk 75, lime juice 24
     usual: biscuit crumb base 40, egg yolk 14, whipped cream 22
     occasional: pecan, macadamia
-    names: { en: lime pie, es: pay de limón, pt: torta de limão, ko: 키라임파이, ja: キーライムパイ, zh: 青柠派 }
+    names: { en: lime pie, es: pay de limón, pt: torta de limão, ko: 키라임파이, ja: キーライムパイ, zh: 青柠派, ru: лаймовый пирог }
 
   lemon meringue pie:
     course: dessert
@@ -89,7 +89,7 @@ dishes:
     defining: sponge 105, cream cheese frosting 58
     usual: cocoa 3, buttermilk 10
     occasional: pecan
-    names: { en: red velvet, ru: красный бархат, ar: ريد فيلفت | ريد فلفت | رد فلفت, zh: 红丝绒蛋糕, ko: 레드벨벳, bg: червено кадифе | ред велвет, hi: रेड वेलवेट, th: เรดเวลเวท, uk: червоний оксамит, he: רד וולווט, tr: kırmızı kadife, ja: レッドベルベット }
+    names: { en: red velvet, ru: красный бархат, ar: ريد فيلفت | ريد فلفت | رد فلفت, zh: 红丝绒蛋糕, ko: 레드벨벳, bg: червено кадифе | ред велвет, hi: रेड वेलवेट, th: เรดเวลเวท, uk: червоний оксамит, he: רד וולווט, tr: kırmızı kadife, ja: レッドベルベット, cs: červený samet, pl: czerwony aksamit, el: ρεντ βέλβετ }
 
   german chocolate cake:
     course: dessert
@@ -142,7 +142,7 @@ dishes:
     defining: sponge 50
     usual: buttercream 38, sprinkles 3
     occasional: almond
-    names: { en: fairy cake, ru: капкейк, ar: كب كيك, zh: 纸杯蛋糕, ja: カップケーキ, ko: 컵케이크, tr: kapkek, th: คัพเค้ก, he: קאפקייק | קאפקייקס }
+    names: { en: fairy cake, ru: капкейк, ar: كب كيك, zh: 纸杯蛋糕, ja: カップケーキ, ko: 컵케이크, tr: kapkek, th: คัพเค้ก, he: קאפקייק | קאפקייקס, uk: капкейк, bg: къпкейк, el: καπκέικ }
 
   cake pop:
     course: dessert
@@ -156,7 +156,7 @@ dishes:
     defining: banana 42, wheat flour 34
     usual: sugar 26, butter 16, egg 15, walnut 9, pan spray 0.3
     occasional: pecan, soy lecithin
-    names: { en: banana loaf | banana nut bread | banana cake | banana chocolate chip bread | banana oat bread, de: bananenbrot, nl: bananenbrood, he: לחם בננה | עוגת בננה, ar: خبز الموز | بنانا بريد, tr: muzlu ekmek }
+    names: { en: banana loaf | banana nut bread | banana cake | banana chocolate chip bread | banana oat bread, de: bananenbrot, nl: bananenbrood, he: לחם בננה | עוגת בננה, ar: خبز الموز | بنانا بريد, tr: muzlu ekmek, ru: банановый хлеб, uk: банановий хліб, cs: banánový chlebíček, pl: chlebek bananowy, bg: бананов хляб, el: μπανανόψωμο }
 
   pumpkin bread:
     course: dessert
@@ -259,7 +259,7 @@ dishes:
     defining: sweet yeast dough 102, cinnamon 2
     usual: brown sugar 19, butter 11, cream cheese frosting 25, dough improver 0.5
     occasional: pecan
-    names: { en: cinnamon bun | cinnamon swirl | cinnamon whirl | cinnamon scroll, es: rollo de canela | rol de canela, de: zimtschnecke | franzbrötchen, nl: kaneelbroodje, pl: cynamonka, cs: skořicový šnek, ru: булочка с корицей | улитка с корицей | синнабон, tr: tarçınlı rulo, ar: سينامون رول | سينابون, th: ซินนามอนโรล, zh: 肉桂卷, ja: シナモンロール, ko: 시나몬롤, he: סינבון | שבלול קינמון, sv: kanelsnäcka, pt: rolinho de canela, bg: канелено руло | канелено охлювче, uk: синабон | булочка з корицею }
+    names: { en: cinnamon bun | cinnamon swirl | cinnamon whirl | cinnamon scroll, es: rollo de canela | rol de canela, de: zimtschnecke | franzbrötchen, nl: kaneelbroodje, pl: cynamonka, cs: skořicový šnek, ru: булочка с корицей | улитка с корицей | синнабон, tr: tarçınlı rulo, ar: سينامون رول | سينابون, th: ซินนามอนโรล, zh: 肉桂卷, ja: シナモンロール, ko: 시나몬롤, he: סינבון | שבלול קינמון, sv: kanelsnäcka, pt: rolinho de canela, bg: канелено руло | канелено охлювче, uk: синабон | булочка з корицею, el: ρολό κανέλας | ρολάκια κανέλας }
 
   sticky bun:
     course: dessert
@@ -285,7 +285,7 @@ dishes:
     like: doughnut
     defining: jam 22
     usual: icing 0, sugar 6
-    names: { en: jelly donut | jam doughnut | filled donut | berliner doughnut | bismark | bismark donut, es: berlina, it: bombolone, de: krapfen | berliner pfannkuchen | berliner ballen | kreppel | faschingskrapfen, pt: sonho | bola de berlim, pl: pączek | pączki, cs: kobliha, fr: berliner, ru: берлинер }
+    names: { en: jelly donut | jam doughnut | filled donut | berliner doughnut | bismark | bismark donut, es: berlina, it: bombolone, de: krapfen | berliner pfannkuchen | berliner ballen | kreppel | faschingskrapfen, pt: sonho | bola de berlim, pl: pączek | pączki, cs: kobliha, fr: berliner, ru: берлинер, uk: берлінер }
 
   boston cream doughnut:
     like: doughnut
@@ -321,7 +321,7 @@ dishes:
     defining: banana 110, ice cream 190
     usual: chocolate sauce 30, berry sauce 28, pineapple 25, whipped cream 30, peanut 10
     occasional: walnut, almond
-    names: { ru: банана сплит, de: bananensplit, zh: 香蕉船, he: בננה ספליט, ja: バナナスプリット, ar: بنانا سبليت }
+    names: { ru: банана сплит, de: bananensplit, zh: 香蕉船, he: בננה ספליט, ja: バナナスプリット, ar: بنانا سبليت, uk: банана спліт, el: μπανάνα σπλιτ, bg: банана сплит }
 
   root beer float:
     course: drink
@@ -338,7 +338,7 @@ dishes:
     course: dessert
     defining: ice cream 120
     usual: chocolate sponge 35, chocolate sauce 20, sandwich cookie 12
-    names: { es: tarta helada | contessa | comtessa | viennetta, de: eistorte, nl: ijstaart }
+    names: { es: tarta helada | contessa | comtessa | viennetta, de: eistorte, nl: ijstaart, ru: торт-мороженое, el: τούρτα παγωτό, bg: сладоледена торта, pl: tort lodowy, cs: zmrzlinový dort }
 
   blended ice cream with candy:
     course: dessert
@@ -597,7 +597,7 @@ dishes:
     method: deep-fried
     defining: ice cream 140
     usual: cornflakes 26, egg 12, vegetable oil 12, honey 14, whipped cream 18
-    names: { it: gelato fritto, es: helado frito, de: gebackenes eis, pt: sorvete frito, nl: gebakken ijs, cs: smažená zmrzlina, pl: lody smażone, bg: пържен сладолед, ru: жареное мороженое, uk: смажене морозиво, tr: kızarmış dondurma, id: es krim goreng | eskrim goreng | ice cream goreng, ms: aiskrim goreng | ais krim goreng, zh: 炸冰淇淋 | 炸冰激凌 | 炸雪糕 }
+    names: { it: gelato fritto, es: helado frito, de: gebackenes eis, pt: sorvete frito, nl: gebakken ijs, cs: smažená zmrzlina, pl: lody smażone, bg: пържен сладолед, ru: жареное мороженое, uk: смажене морозиво, tr: kızarmış dondurma, id: es krim goreng | eskrim goreng | ice cream goreng, ms: aiskrim goreng | ais krim goreng, zh: 炸冰淇淋 | 炸冰激凌 | 炸雪糕, el: τηγανητό παγωτό }
 
   chocolate egg cream:
     course: drink

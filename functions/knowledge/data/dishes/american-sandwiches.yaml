@@ -32,7 +32,7 @@ dishes:
     defining: burger bun 80, veggie patty 115
     usual: lettuce 15, tomato 25, onion 12, mayonnaise 20
     occasional: cheese
-    names: { en: vegetarian burger | garden burger | bean burger | black bean burger | vegetable burger, es: hamburguesa vegetariana, de: gemüseburger, nl: groenteburger | vegaburger, he: וג'י בורגר | המבורגר צמחוני, ar: فيجي برجر }
+    names: { en: vegetarian burger | garden burger | bean burger | black bean burger | vegetable burger, es: hamburguesa vegetariana, de: gemüseburger, nl: groenteburger | vegaburger, he: וג'י בורגר | המבורגר צמחוני, ar: فيجي برجر, ru: веджи бургер, pl: wegeburger, cs: vege burger }
 
   plant-based burger:
     course: main
@@ -66,7 +66,7 @@ dishes:
     defining: chicken breast 100, burger bun 65
     usual: seasoned flour coating 35, vegetable oil 15, mayonnaise 18, pickle 12, lettuce 10
     occasional: peanut oil
-    names: { en: crispy chicken sandwich | chicken burger | crispy chicken burger | chicken fillet burger | spicy chicken sandwich | hot chicken sandwich | breaded chicken sandwich, nl: kipburger, ru: чикенбургер, zh: 鸡腿堡 | 香辣鸡腿堡 | 卡啦鸡腿堡, ja: チキンバーガー, ko: 치킨버거 | 징거버거 | 싸이버거, ar: زنقر | تويستر | تشيكن برجر | برجر زنجر, hi: ज़िंगर, he: צ'יקן בורגר | קריספי צ'יקן }
+    names: { en: crispy chicken sandwich | chicken burger | crispy chicken burger | chicken fillet burger | spicy chicken sandwich | hot chicken sandwich | breaded chicken sandwich, nl: kipburger, ru: чикенбургер, zh: 鸡腿堡 | 香辣鸡腿堡 | 卡啦鸡腿堡, ja: チキンバーガー, ko: 치킨버거 | 징거버거 | 싸이버거, ar: زنقر | تويستر | تشيكن برجر | برجر زنجر, hi: ज़िंगर, he: צ'יקן בורגר | קריספי צ'יקן, uk: чікенбургер, bg: чикън бургер, el: τσίκεν μπέργκερ }
 
   grilled chicken sandwich:
     course: main
@@ -82,7 +82,7 @@ dishes:
     defining: white fish 95, burger bun 65
     usual: breading 32, vegetable oil 13, tartar sauce 22, lettuce 10
     occasional: american cheese
-    names: { en: fish burger | fish fillet sandwich, nl: visburger, ru: фишбургер, ja: フィッシュバーガー, ar: فيش برجر | برجر سمك }
+    names: { en: fish burger | fish fillet sandwich, nl: visburger, ru: фишбургер, ja: フィッシュバーガー, ar: فيش برجر | برجر سمك, uk: фішбургер, bg: фишбургер }
 
   club sandwich:
     course: main
@@ -264,7 +264,7 @@ dishes:
     method: deep-fried
     defining: frankfurter 37, cornmeal 12
     usual: batter 22, sugar 4, vegetable oil 7, dough improver 0.4
-    names: { en: corndog | dagwood dog, ja: アメリカンドッグ, ru: корн-дог, uk: корн-дог, ar: كورن دوج, th: คอร์นด็อก, zh: 热狗棒, ko: 콘도그, he: קורן דוג }
+    names: { en: corndog | dagwood dog, ja: アメリカンドッグ, ru: корн-дог, uk: корн-дог, ar: كورن دوج, th: คอร์นด็อก, zh: 热狗棒, ko: 콘도그, he: קורן דוג, bg: корн дог, el: κορν ντογκ }
 
   buffalo chicken wrap:
     course: main

@@ -8,7 +8,7 @@ dishes:
     defining: pork ribs 340
     usual: barbecue sauce 90, brown sugar 8, paprika 3, salt 1.5
     occasional: mustard
-    names: { en: bbq ribs | baby back ribs | st louis ribs | rack of ribs | rib tips | full rack | baby backs | full slab | st louis style ribs | sticky ribs | baby back pork ribs | slab of ribs | baby back | rib rack | pork rib rack | full rack of ribs | whole rack, es: costillas bbq | costillas a la barbacoa, pt: costela barbecue, ru: рёбрышки барбекю, ko: 바비큐폭립 | 폭립 }
+    names: { en: bbq ribs | baby back ribs | st louis ribs | rack of ribs | rib tips | full rack | baby backs | full slab | st louis style ribs | sticky ribs | baby back pork ribs | slab of ribs | baby back | rib rack | pork rib rack | full rack of ribs | whole rack, es: costillas bbq | costillas a la barbacoa, pt: costela barbecue, ru: рёбрышки барбекю, ko: 바비큐폭립 | 폭립, uk: реберця барбекю | ребра барбекю, bg: ребра барбекю }
 
   pulled pork:
     course: main
@@ -16,7 +16,7 @@ dishes:
     defining: pork shoulder 180
     usual: barbecue sauce 50, paprika 2, salt 1
     occasional: mustard
-    names: { en: chopped pork, es: cerdo desmechado, fr: effiloché de porc, pl: szarpana wieprzowina, cs: trhané vepřové, ru: рваная свинина, bg: дърпано свинско, zh: 手撕猪肉, ja: プルドポーク, ko: 풀드포크, uk: рвана свинина, he: פולד פורק }
+    names: { en: chopped pork, es: cerdo desmechado, fr: effiloché de porc, pl: szarpana wieprzowina, cs: trhané vepřové, ru: рваная свинина, bg: дърпано свинско, zh: 手撕猪肉, ja: プルドポーク, ko: 풀드포크, uk: рвана свинина, he: פולד פורק, el: πουλντ πορκ }
 
   pulled pork sandwich:
     course: main

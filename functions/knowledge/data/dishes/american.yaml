@@ -9,7 +9,7 @@ dishes:
     defining: chicken wing 210, buffalo sauce 45
     usual: vegetable oil 12, blue cheese dressing 30, celery 30
     occasional: wheat flour
-    names: { en: hot wings | buffalo chicken wings, es: alitas búfalo, ru: крылышки баффало, ar: أجنحة بافلو, zh: 水牛城鸡翅 | 水牛城鸡翼, ja: バッファローウィング | バッファローチキン, ko: 버팔로윙 | 버펄로윙, he: כנפי באפלו | באפלו ווינגס }
+    names: { en: hot wings | buffalo chicken wings, es: alitas búfalo, ru: крылышки баффало, ar: أجنحة بافلو, zh: 水牛城鸡翅 | 水牛城鸡翼, ja: バッファローウィング | バッファローチキン, ko: 버팔로윙 | 버펄로윙, he: כנפי באפלו | באפלו ווינגס, uk: крильця баффало | крила баффало, bg: крилца бъфало, el: φτερούγες μπάφαλο }
 
   fried chicken wings:
     course: starter
@@ -53,7 +53,7 @@ dishes:
     pieces: 16
     defining: chicken breast 105, seasoned flour coating 50
     usual: vegetable oil 22
-    names: { en: chicken poppers | chicken popcorn, zh: 鸡米花, ko: 팝콘치킨 | 치킨팝 | 치킨볼, vi: gà viên | gà popcorn | gà lắc, ar: بوب كورن دجاج, hi: चिकन पॉपकॉर्न, th: ไก่ป๊อป | ไก่ป๊อบ, id: ayam popcorn | ayam pokpok | pokpok | ayam pop corn, ms: ayam popcorn | popcorn ayam, es: palomitas de pollo, ru: попкорн из курицы | куриный попкорн, uk: курячий попкорн, he: פופקורן עוף | צ'יקן פופקורן, ja: ポップコーンチキン }
+    names: { en: chicken poppers | chicken popcorn, zh: 鸡米花, ko: 팝콘치킨 | 치킨팝 | 치킨볼, vi: gà viên | gà popcorn | gà lắc, ar: بوب كورن دجاج, hi: चिकन पॉपकॉर्न, th: ไก่ป๊อป | ไก่ป๊อบ, id: ayam popcorn | ayam pokpok | pokpok | ayam pop corn, ms: ayam popcorn | popcorn ayam, es: palomitas de pollo, ru: попкорн из курицы | куриный попкорн, uk: курячий попкорн, he: פופקורן עוף | צ'יקן פופקורן, ja: ポップコーンチキン, cs: kuřecí popcorn, bg: пилешки пуканки }
 
   fried chicken:
     course: main
@@ -119,7 +119,7 @@ dishes:
     pieces: 12
     defining: mushroom 150
     usual: breading 60, vegetable oil 25, ranch dressing 40
-    names: { en: breaded mushrooms, cs: smažené žampiony, de: gebackene champignons | gebackene champignonköpfe, pl: pieczarki panierowane }
+    names: { en: breaded mushrooms, cs: smažené žampiony, de: gebackene champignons | gebackene champignonköpfe, pl: pieczarki panierowane, bg: панирани гъби, el: μανιτάρια πανέ }
 
   fried cheese curds:
     course: starter
@@ -164,7 +164,7 @@ dishes:
     defining: egg 110
     usual: mayonnaise 25, mustard 5, paprika 0.5
     occasional: bacon, worcestershire sauce
-    names: { en: devilled eggs | stuffed eggs, fr: œufs mimosa, de: gefüllte eier, ko: 데빌드에그, ja: デビルドエッグ, zh: 魔鬼蛋 }
+    names: { en: devilled eggs | stuffed eggs, fr: œufs mimosa, de: gefüllte eier, ko: 데빌드에그, ja: デビルドエッグ, zh: 魔鬼蛋, ru: фаршированные яйца, uk: фаршировані яйця, pl: jajka faszerowane, cs: plněná vejce, el: αυγά γεμιστά, bg: пълнени яйца }
 
   soft pretzel:
     course: snack
@@ -240,7 +240,7 @@ dishes:
     defining: ground beef 190
     usual: breadcrumbs 22, egg 22, onion 25, milk 20, ketchup 25, gravy 60
     occasional: ground pork, worcestershire sauce
-    names: { en: meat loaf | ham loaf | turkey loaf | lamb loaf | veal loaf, es: pastel de carne, fr: pain de viande, it: polpettone, de: hackbraten | falscher hase | faschierter braten | stefaniebraten | hackfleischbraten | netzbraten | hackrolle, nl: gehaktbrood, sv: köttfärslimpa | färslimpa | kalvfärslimpa | lammfärslimpa | älgfärslimpa | viltfärslimpa | kycklingfärslimpa | kycklinglimpa, pl: pieczeń rzymska, cs: sekaná, ja: ミートローフ, pt: bolo de carne | rocambole de carne, el: ρολό κιμά, bg: месно руло, he: קציץ | מיטלוף | קלופס, ko: 미트로프, ar: ميت لوف, tr: rulo köfte }
+    names: { en: meat loaf | ham loaf | turkey loaf | lamb loaf | veal loaf, es: pastel de carne, fr: pain de viande, it: polpettone, de: hackbraten | falscher hase | faschierter braten | stefaniebraten | hackfleischbraten | netzbraten | hackrolle, nl: gehaktbrood, sv: köttfärslimpa | färslimpa | kalvfärslimpa | lammfärslimpa | älgfärslimpa | viltfärslimpa | kycklingfärslimpa | kycklinglimpa, pl: pieczeń rzymska, cs: sekaná, ja: ミートローフ, pt: bolo de carne | rocambole de carne, el: ρολό κιμά, bg: месно руло, he: קציץ | מיטלוף | קלופס, ko: 미트로프, ar: ميت لوف, tr: rulo köfte, ru: митлоф | мясной хлеб, uk: мітлоф | м'ясний хліб }
 
   pot roast:
     course: main
@@ -302,7 +302,7 @@ dishes:
     defining: ground beef 125
     usual: kidney bean 110, tomato 140, onion 35, bell pepper 20, chili powder 5, vegetable oil 8, salt 1, soup base 1
     occasional: cheddar, sour cream, wheat flour, soy protein
-    names: { en: chilli con carne | beef chili | texas chili | beef chilli, ru: чили кон карне, ja: チリコンカン, he: צ'ילי קון קרנה, ko: 칠리콘카르네, ar: تشيلي كون كارني }
+    names: { en: chilli con carne | beef chili | texas chili | beef chilli, ru: чили кон карне, ja: チリコンカン, he: צ'ילי קון קרנה, ko: 칠리콘카르네, ar: تشيلي كون كارني, uk: чилі кон карне, bg: чили кон карне, el: τσίλι κον κάρνε }
 
   vegetarian chili:
     course: main
@@ -422,7 +422,7 @@ dishes:
     defining: beef liver 170, onion 90
     usual: wheat flour 12, butter 18, gravy 60
     occasional: bacon
-    names: { es: hígado encebollado, de: leber berliner art, pt: fígado acebolado | iscas de fígado, pl: wątróbka z cebulą }
+    names: { es: hígado encebollado, de: leber berliner art, pt: fígado acebolado | iscas de fígado, pl: wątróbka z cebulą, ru: печень с луком, uk: печінка з цибулею, cs: játra na cibulce }
 
   smothered chicken:
     course: main
@@ -501,7 +501,7 @@ dishes:
     pieces: 10
     defining: shrimp 125
     usual: breading 55, vegetable oil 24, cocktail sauce 30, soybean oil 1.7
-    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp | nashville hot shrimp | cajun popcorn, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos | camarones roca | gambas empanadas | colas de gamba empanadas, pt: camarão empanado, nl: butterfly garnalen | vlindergarnalen, ru: попкорн из креветок | креветки попкорн, uk: попкорн з креветок }
+    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp | nashville hot shrimp | cajun popcorn, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos | camarones roca | gambas empanadas | colas de gamba empanadas, pt: camarão empanado, nl: butterfly garnalen | vlindergarnalen, ru: попкорн из креветок | креветки попкорн, uk: попкорн з креветок, bg: панирани скариди, el: γαρίδες πανέ }
 
   coconut shrimp:
     course: starter
@@ -525,7 +525,7 @@ dishes:
     defining: squid 210
     usual: seasoned flour coating 70, vegetable oil 37, tomato sauce 55, lemon 18
     occasional: aioli
-    names: { en: calamari rings | crispy calamari | fried squid | pan-fried calamari, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana | aros de calamar | anillas de calamar | anillas | anillas de pota | rejos | chicharrón de calamar | chicharrón de pota | calamares rebozados, fr: calamars frits, it: calamari fritti | anelli di calamaro | anelli di totano, de: tintenfischringe, pt: lula à dorê | lulas fritas | anéis de lula, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky, th: ปลาหมึกทอด, he: טבעות קלמרי }
+    names: { en: calamari rings | crispy calamari | fried squid | pan-fried calamari, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana | aros de calamar | anillas de calamar | anillas | anillas de pota | rejos | chicharrón de calamar | chicharrón de pota | calamares rebozados, fr: calamars frits, it: calamari fritti | anelli di calamaro | anelli di totano, de: tintenfischringe, pt: lula à dorê | lulas fritas | anéis de lula, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky, th: ปลาหมึกทอด, he: טבעות קלמרי, uk: кільця кальмара | кальмари фрі, pl: krążki kalmarów }
 
   fried clams:
     course: main
@@ -642,7 +642,7 @@ dishes:
     defining: clam 42
     usual: milk 110, cream 22, potato 75, onion 20, celery 14, bacon 5, wheat flour 12, butter 8, soup base 1, fish stock 50
     occasional: cracker
-    names: { en: new england clam chowder | clam chowda | boston clam chowder | new england chowder | new england soup | chowda, zh: 蛤蜊浓汤 | 周打蚬汤, ja: クラムチャウダー, ko: 클램차우더, he: קלאם צ'אודר }
+    names: { en: new england clam chowder | clam chowda | boston clam chowder | new england chowder | new england soup | chowda, zh: 蛤蜊浓汤 | 周打蚬汤, ja: クラムチャウダー, ko: 클램차우더, he: קלאם צ'אודר, ru: клэм-чаудер }
 
   manhattan clam chowder:
     course: soup
@@ -658,7 +658,7 @@ dishes:
     generic: true
     usual: milk 130, cream 45, potato 80, vegetable stock 60, onion 22, celery 14, wheat flour 12, butter 10, salt 1.5, soup base 1
     occasional: bacon
-    names: { ru: чаудер, ja: チャウダー, ko: 차우더, zh: 周打汤 | 巧达汤 | 巧达浓汤 | 周打, he: צ'אודר }
+    names: { ru: чаудер, ja: チャウダー, ko: 차우더, zh: 周打汤 | 巧达汤 | 巧达浓汤 | 周打, he: צ'אודר, uk: чаудер, bg: чаудър }
 
   corn chowder:
     like: chowder
@@ -671,7 +671,7 @@ dishes:
     method: boiled
     defining: shellfish stock 200, lobster 35
     usual: cream 70, butter 14, wheat flour 10, sherry 12, tomato paste 10, salt 0.5, soup base 1
-    names: { en: bisque | seafood bisque, es: crema de marisco, fr: bisque de homard | bisque, de: hummersuppe, nl: kreeftensoep, sv: hummersoppa, ru: биск, zh: 龙虾汤, ja: ビスク, he: ביסק, ko: 비스크 }
+    names: { en: bisque | seafood bisque, es: crema de marisco, fr: bisque de homard | bisque, de: hummersuppe, nl: kreeftensoep, sv: hummersoppa, ru: биск, zh: 龙虾汤, ja: ビスク, he: ביסק, ko: 비스크, uk: біск, bg: биск, el: μπισκ }
 
   cream of crab soup:
     course: soup
@@ -753,7 +753,7 @@ dishes:
     defining: romaine 150, egg 50, bacon 25
     usual: chicken breast 110, avocado 55, blue cheese 30, tomato 55, ranch dressing 40, soybean oil 2
     occasional: crouton
-    names: { en: cobb | club salad, zh: 考伯沙拉, ja: コブサラダ, ko: 콥샐러드 | 콥, he: סלט קוב }
+    names: { en: cobb | club salad, zh: 考伯沙拉, ja: コブサラダ, ko: 콥샐러드 | 콥, he: סלט קוב, ru: кобб | кобб салат, uk: кобб }
 
   chef salad:
     course: salad
@@ -782,7 +782,7 @@ dishes:
     defining: apple 90, celery 45, walnut 25
     usual: mayonnaise 38, grape 40, lettuce 35, salt 0.5
     occasional: yogurt
-    names: { en: waldorf, de: waldorfsalat, he: וולדורף | סלט וולדורף, ko: 월도프샐러드, ru: уолдорф, ja: ウォルドーフサラダ, zh: 华尔道夫沙拉 }
+    names: { en: waldorf, de: waldorfsalat, he: וולדורף | סלט וולדורף, ko: 월도프샐러드, ru: уолдорф, ja: ウォルドーフサラダ, zh: 华尔道夫沙拉, uk: вальдорф, bg: валдорф, el: γουόλντορφ }
 
   chopped salad:
     course: salad
@@ -839,7 +839,7 @@ dishes:
     defining: canned tuna 115
     usual: mayonnaise 38, celery 18, onion 10, lettuce 50
     occasional: egg
-    names: { en: tuna mayo | tuna mayonnaise, nl: tonijnsalade, sv: tonfiskröra, ja: ツナマヨ | ツナサラダ, th: สลัดทูน่า, he: סלט טונה, ar: سلطة تونة }
+    names: { en: tuna mayo | tuna mayonnaise, nl: tonijnsalade, sv: tonfiskröra, ja: ツナマヨ | ツナサラダ, th: สลัดทูน่า, he: סלט טונה, ar: سلطة تونة, el: τονοσαλάτα }
 
   egg salad:
     course: salad
@@ -859,7 +859,7 @@ dishes:
     defining: fusilli 170
     usual: tomato 40, bell pepper 25, olive 15, italian dressing 40
     occasional: mozzarella, mayonnaise
-    names: { es: ensalada de pasta, it: pasta fredda | insalata di pasta, de: nudelsalat, sv: pastasallad, cs: těstovinový salát, bg: салата с паста | макаронена салата, pt: salada de macarrão | macarronese, nl: pastasalade, ar: سلطة معكرونة | سلطة باستا, tr: makarna salatası }
+    names: { es: ensalada de pasta, it: pasta fredda | insalata di pasta, de: nudelsalat, sv: pastasallad, cs: těstovinový salát, bg: салата с паста | макаронена салата, pt: salada de macarrão | macarronese, nl: pastasalade, ar: سلطة معكرونة | سلطة باستا, tr: makarna salatası, pl: sałatka makaronowa }
 
   three bean salad:
     course: side
@@ -878,7 +878,7 @@ dishes:
     defining: sweet potato 190
     usual: vegetable oil 29, cornstarch 7, salt 1
     occasional: wheat flour
-    names: { en: sweet potato chips, es: boniato frito, de: süßkartoffelpommes, nl: zoete aardappelfriet, sv: sötpotatispommes, pl: frytki z batatów, cs: batátové hranolky, ru: батат фри, vi: khoai lang chiên | khoai lang lắc, pt: batata doce frita, he: צ'יפס בטטה, ar: بطاطا حلوة مقلية }
+    names: { en: sweet potato chips, es: boniato frito, de: süßkartoffelpommes, nl: zoete aardappelfriet, sv: sötpotatispommes, pl: frytki z batatów, cs: batátové hranolky, ru: батат фри, vi: khoai lang chiên | khoai lang lắc, pt: batata doce frita, he: צ'יפס בטטה, ar: بطاطا حلوة مقلية, uk: батат фрі, bg: пържени сладки картофи, el: τηγανητές γλυκοπατάτες }
 
   curly fries:
     like: french fries
@@ -948,7 +948,7 @@ dishes:
     defining: corn 125
     usual: butter 9, salt 0.5
     occasional: soybean oil
-    names: { en: corn cobette | buttered corn | corn ribs | ear of corn, es: mazorca, de: maiskolben, nl: maiskolf, cs: kukuřičný klas, sv: majskolv, pt: milho cozido | espiga de milho, he: קלח תירס | תירס חם | צלעות תירס, ar: عرنوس | كوز ذرة, tr: koçan mısır }
+    names: { en: corn cobette | buttered corn | corn ribs | ear of corn, es: mazorca, de: maiskolben, nl: maiskolf, cs: kukuřičný klas, sv: majskolv, pt: milho cozido | espiga de milho, he: קלח תירס | תירס חם | צלעות תירס, ar: عرنوس | كوز ذرة, tr: koçan mısır, ru: кукуруза гриль | кукуруза в початках, uk: кукурудза гриль | качан кукурудзи, pl: kolba kukurydzy, bg: варена царевица | млечна царевица }
 
   creamed corn:
     course: side
@@ -960,7 +960,7 @@ dishes:
     defining: spinach 140, cream 60
     usual: butter 14, wheat flour 6, parmesan 12, salt 0.5
     occasional: soybean oil
-    names: { fr: épinards à la crème, de: rahmspinat, en: spinach supreme, pt: esparregado }
+    names: { fr: épinards à la crème, de: rahmspinat, en: spinach supreme, pt: esparregado, ru: шпинат в сливках, cs: smetanový špenát }
 
   green bean casserole:
     course: side
@@ -1041,7 +1041,7 @@ dishes:
   hawaiian pizza:
     like: pizza
     defining: ham 55, pineapple 65
-    names: { en: pizza hawaii, es: pizza hawaiana | hawaiana, fr: pizza hawaïenne, de: hawaii, nl: hawaï, sv: hawaii, pl: pizza hawajska | hawajska, cs: pizza hawai | hawai | havaj, ru: гавайская пицца, zh: 夏威夷披萨, ko: 하와이안피자, th: พิซซ่าฮาวายเอี้ยน | ฮาวายเอี้ยน | ฮาวาเอี้ยน, bg: пица хавай | хавайска пица, uk: гавайська, ar: هاواين }
+    names: { en: pizza hawaii, es: pizza hawaiana | hawaiana, fr: pizza hawaïenne, de: hawaii, nl: hawaï, sv: hawaii, pl: pizza hawajska | hawajska, cs: pizza hawai | hawai | havaj, ru: гавайская пицца, zh: 夏威夷披萨, ko: 하와이안피자, th: พิซซ่าฮาวายเอี้ยน | ฮาวายเอี้ยน | ฮาวาเอี้ยน, bg: пица хавай | хавайска пица, uk: гавайська, ar: هاواين, el: πίτσα χαβάη }
 
   barbecue chicken pizza:
     like: pizza

@@ -59,7 +59,7 @@ dishes:
     defining: meringue 55, whipped cream 60
     usual: strawberry 40, kiwi 25, passion fruit 14
     occasional: pistachio
-    names: { pl: tort bezowy, ru: павлова | анна павлова, uk: павлова, bg: павлова, ja: パブロバ, ar: بافلوفا, he: פבלובה }
+    names: { pl: tort bezowy, ru: павлова | анна павлова, uk: павлова, bg: павлова, ja: パブロバ, ar: بافلوفا, he: פבלובה, el: πάβλοβα }
 
   lamington:
     course: dessert

@@ -9,7 +9,7 @@ dishes:
     defining: veal 165, breading 68
     usual: ghee 18, vegetable oil 18, lemon 16, salt 0.5
     occasional: lingonberry
-    names: { en: wienerschnitzel | weiner schnitzel, fr: escalope viennoise, nl: wienerschnitzel, sv: wienerschnitzel, pl: sznycel po wiedeńsku, cs: vídeňský řízek, ru: венский шницель, bg: виенски шницел, de: wiener vom kalb, he: שניצל וינאי }
+    names: { en: wienerschnitzel | weiner schnitzel, fr: escalope viennoise, nl: wienerschnitzel, sv: wienerschnitzel, pl: sznycel po wiedeńsku, cs: vídeňský řízek, ru: венский шницель, bg: виенски шницел, de: wiener vom kalb, he: שניצל וינאי, uk: віденський шніцель | шніцель по-віденськи, el: σνίτσελ βιενουά }
 
   tafelspitz:
     course: main
@@ -166,7 +166,7 @@ dishes:
     defining: apple 115
     usual: raisin 10, cinnamon 0.5
     occasional: almond, custard
-    names: { de: apfelstrudel, zh: 苹果卷, ja: アプフェルシュトゥルーデル }
+    names: { de: apfelstrudel, zh: 苹果卷, ja: アプフェルシュトゥルーデル, ru: яблочный штрудель, uk: яблучний штрудель, cs: jablečný závin | jablečný štrúdl, bg: ябълков щрудел }
 
   topfenstrudel:
     like: strudel
@@ -181,7 +181,7 @@ dishes:
     defining: chocolate sponge 78, ganache 32
     usual: jam 16, whipped cream 24
     occasional: almond
-    names: { en: sacher torte | sacher cake, it: sacher, cs: sachr | sacher | sacherův dort, ru: захер, ja: ザッハトルテ, bg: сахер }
+    names: { en: sacher torte | sacher cake, it: sacher, cs: sachr | sacher | sacherův dort, ru: захер, ja: ザッハトルテ, bg: сахер, uk: захер, pl: tort sachera, el: ζάχερ }
 
   linzer torte:
     course: dessert

@@ -7,7 +7,7 @@ dishes:
     main: cod
     defining: cod 180, beer batter 75, french fries 260
     usual: vegetable oil 32, mushy peas 80, tartar sauce 30
-    names: { en: fish & chips | fish n chips | fish supper | fish fry | rock and chips | flake and chips | one and one, es: pescado con patatas fritas, ru: фиш энд чипс, ar: فيش اند شيبس, he: פיש אנד צ'יפס, th: ฟิชแอนด์ชิปส์, zh: 炸鱼薯条, ja: フィッシュアンドチップス, ko: 피쉬앤칩스 }
+    names: { en: fish & chips | fish n chips | fish supper | fish fry | rock and chips | flake and chips | one and one, es: pescado con patatas fritas, ru: фиш энд чипс, ar: فيش اند شيبس, he: פיש אנד צ'יפס, th: ฟิชแอนด์ชิปส์, zh: 炸鱼薯条, ja: フィッシュアンドチップス, ko: 피쉬앤칩스, uk: фіш енд чіпс, bg: фиш енд чипс }
 
   battered fish:
     course: main
@@ -57,7 +57,7 @@ dishes:
     defining: egg 105, back bacon 65, british sausage 110
     usual: baked beans 115, toast 65, mushroom 45, tomato 55, hash browns 70, vegetable oil 10
     occasional: blood sausage
-    names: { en: full english | english breakfast | fry up | full breakfast | traditional breakfast | cooked breakfast | scottish breakfast | full monty | full scottish | full welsh | builders breakfast | farmhouse breakfast, es: desayuno inglés, pl: śniadanie angielskie, cs: anglická snídaně, ru: английский завтрак, bg: английска закуска, zh: 英式早餐, uk: сніданок англійський | англійський сніданок, he: בוקר אנגלי | אינגליש ברקפסט, ar: فطور إنجليزي, tr: ingiliz kahvaltısı }
+    names: { en: full english | english breakfast | fry up | full breakfast | traditional breakfast | cooked breakfast | scottish breakfast | full monty | full scottish | full welsh | builders breakfast | farmhouse breakfast, es: desayuno inglés, pl: śniadanie angielskie, cs: anglická snídaně, ru: английский завтрак, bg: английска закуска, zh: 英式早餐, uk: сніданок англійський | англійський сніданок, he: בוקר אנגלי | אינגליש ברקפסט, ar: فطور إنجليزي, tr: ingiliz kahvaltısı, el: αγγλικό πρωινό }
 
   vegetarian breakfast:
     course: main
@@ -181,7 +181,7 @@ dishes:
     usual: breadcrumbs 5
     occasional: mustard, soy protein
     main: pork sausage
-    names: { fr: friand, nl: saucijzenbroodje | worstenbroodje, bg: кренвиршка | кренвиршки, vi: pateso | bánh pateso | pate chaud | patê sô }
+    names: { fr: friand, nl: saucijzenbroodje | worstenbroodje, bg: кренвиршка | кренвиршки, vi: pateso | bánh pateso | pate chaud | patê sô, uk: сосиска в тісті, el: λουκανικόπιτα | λουκανικοπιτάκια, pl: parówka w cieście, cs: párek v těstíčku | párek v županu }
 
   scotch egg:
     course: starter
@@ -190,7 +190,7 @@ dishes:
     usual: vegetable oil 11
     occasional: mustard
     main: pork sausage
-    names: { pt: bolovo, en: nargis kebab | nargisi kofta, ja: スコッチエッグ, cs: pštrosí vejce, nl: vogelnestje, de: schottische eier, zh: 苏格兰蛋, ru: шотландское яйцо | яйцо по-шотландски }
+    names: { pt: bolovo, en: nargis kebab | nargisi kofta, ja: スコッチエッグ, cs: pštrosí vejce, nl: vogelnestje, de: schottische eier, zh: 苏格兰蛋, ru: шотландское яйцо | яйцо по-шотландски, uk: яйце по-шотландськи, pl: jajko po szkocku }
 
   sunday roast:
     course: main
@@ -215,7 +215,7 @@ dishes:
     defining: beef tenderloin 160, puff pastry 85
     usual: duxelles 55, prosciutto 16, mustard 5, red wine sauce 50
     occasional: chestnut
-    names: { en: wellington, ru: веллингтон, zh: 惠灵顿牛排, bg: уелингтън, uk: веллінгтон, he: וולינגטון }
+    names: { en: wellington, ru: веллингтон, zh: 惠灵顿牛排, bg: уелингтън, uk: веллінгтон, he: וולינגטון, el: γουέλινγκτον }
 
   gammon and eggs:
     course: main
@@ -324,7 +324,7 @@ dishes:
     course: starter
     defining: shrimp 90, marie rose sauce 42
     usual: iceberg lettuce 50, whole wheat bread 35, butter 6
-    names: { es: cóctel de gambas, fr: cocktail de crevettes, it: cocktail di gamberi | cocktail di gamberetti | cocktail di scampi | cocktail di mazzancolle, de: krabbencocktail | shrimpscocktail, nl: garnalencocktail, ar: كوكتيل جمبري | كوكتيل روبيان, ja: シュリンプカクテル, sv: räkcocktail, cs: krevetový koktejl, pt: coquetel de camarão, en: marie rose prawns, tr: karides kokteyl }
+    names: { es: cóctel de gambas, fr: cocktail de crevettes, it: cocktail di gamberi | cocktail di gamberetti | cocktail di scampi | cocktail di mazzancolle, de: krabbencocktail | shrimpscocktail, nl: garnalencocktail, ar: كوكتيل جمبري | كوكتيل روبيان, ja: シュリンプカクテル, sv: räkcocktail, cs: krevetový koktejl, pt: coquetel de camarão, en: marie rose prawns, tr: karides kokteyl, ru: коктейль из креветок, pl: koktajl z krewetek, el: γαρίδες κοκτέιλ }
 
   potted shrimp:
     course: starter
@@ -445,7 +445,7 @@ dishes:
     defining: bread 80, egg 44, milk 100
     usual: cream 41, sugar 35, butter 19, raisin 16, dough improver 0.6
     occasional: pecan, bourbon
-    names: { en: bread and butter pudding, es: budín de pan | capirotada, de: ofenschlupfer | scheiterhaufen | brotpudding, cs: žemlovka, ms: puding roti, fr: diplomate, he: פודינג לחם | ברד פודינג, ar: بريد بودينغ }
+    names: { en: bread and butter pudding, es: budín de pan | capirotada, de: ofenschlupfer | scheiterhaufen | brotpudding, cs: žemlovka, ms: puding roti, fr: diplomate, he: פודינג לחם | ברד פודינג, ar: بريد بودينغ, ru: хлебный пудинг, pl: pudding chlebowy }
 
   eton mess:
     course: dessert
@@ -456,13 +456,13 @@ dishes:
     defining: sponge 42, custard 80, whipped cream 45
     usual: berry 42, fruit jelly 40, sherry 10
     occasional: almond
-    names: { en: sherry trifle | tipsy laird, ru: трайфл, bg: крем дипломат, he: טרייפל, th: ไทรเฟิล | ทริฟเฟิล, ar: ترايفل }
+    names: { en: sherry trifle | tipsy laird, ru: трайфл, bg: крем дипломат, he: טרייפל, th: ไทรเฟิล | ทริฟเฟิล, ar: ترايفل, uk: трайфл, el: τράιφλ }
 
   banoffee pie:
     course: dessert
     defining: banana 50, dulce de leche 55, biscuit crumb base 45
     usual: whipped cream 40, chocolate 4
-    names: { en: banoffee, pt: banoffe, el: μπανόφι, th: บานอฟฟี่, bg: банофи, he: בנופי, ar: بانوفي }
+    names: { en: banoffee, pt: banoffe, el: μπανόφι, th: บานอฟฟี่, bg: банофи, he: בנופי, ar: بانوفي, ru: баноффи, uk: банофі }
 
   treacle tart:
     course: dessert
@@ -554,7 +554,7 @@ dishes:
     method: baked
     defining: sponge 62
     usual: jam 18, whipped cream 24
-    names: { en: jelly roll | roll cake, es: brazo de gitano | pionono, de: biskuitrolle | zitronenrolle | erdbeerrolle | sahnerolle | biskuitroulade, pt: rocambole, sv: rulltårta | drömtårta, zh: 瑞士卷 | 蛋糕卷 | 毛巾卷 | 生乳卷 | 虎皮卷, ja: ロールケーキ | 抹茶ロール, ko: 롤케이크 | 롤케익, vi: bông lan cuộn | bánh cuộn, id: bolu gulung | roll cake | bolu meranti, bg: сладко руло | пандишпаново руло | бисквитено руло | шоколадово руло | какаово руло | руло с крем | руло с мармалад | руло със сладко | плодово руло | бананово руло | ягодово руло | медено руло, cs: piškotová roláda, tr: rulo pasta, fr: roulé à la fraise | roulé à la confiture | roulé au chocolat | biscuit roulé, th: แยมโรล | เค้กโรล | โรลเค้ก, ru: бисквитный рулет | рулет бисквитный, he: רולדת שוקולד, ar: سويسرول }
+    names: { en: jelly roll | roll cake, es: brazo de gitano | pionono, de: biskuitrolle | zitronenrolle | erdbeerrolle | sahnerolle | biskuitroulade, pt: rocambole, sv: rulltårta | drömtårta, zh: 瑞士卷 | 蛋糕卷 | 毛巾卷 | 生乳卷 | 虎皮卷, ja: ロールケーキ | 抹茶ロール, ko: 롤케이크 | 롤케익, vi: bông lan cuộn | bánh cuộn, id: bolu gulung | roll cake | bolu meranti, bg: сладко руло | пандишпаново руло | бисквитено руло | шоколадово руло | какаово руло | руло с крем | руло с мармалад | руло със сладко | плодово руло | бананово руло | ягодово руло | медено руло, cs: piškotová roláda, tr: rulo pasta, fr: roulé à la fraise | roulé à la confiture | roulé au chocolat | biscuit roulé, th: แยมโรล | เค้กโรล | โรลเค้ก, ru: бисквитный рулет | рулет бисквитный, he: רולדת שוקולד, ar: سويسرول, uk: бісквітний рулет, pl: rolada biszkoptowa, el: ρολό παντεσπάνι }
 
   shortbread:
     course: dessert
@@ -562,7 +562,7 @@ dishes:
     defining: wheat flour 28, butter 19
     usual: sugar 10
     occasional: almond
-    names: { ar: غريبة | بيتي فور | سابليه | صابلي, fr: navettes | palet breton, en: nankhatai | osmania biscuit | yo-yo biscuit, tr: un kurabiyesi }
+    names: { ar: غريبة | بيتي فور | سابليه | صابلي, fr: navettes | palet breton, en: nankhatai | osmania biscuit | yo-yo biscuit, tr: un kurabiyesi, ru: курабье, el: βουτήματα }
 
   millionaire's shortbread:
     course: dessert

@@ -88,7 +88,7 @@ dishes:
     defining: egg noodles 260
     usual: chicken 80, bean sprouts 55, cabbage 40, onion 25, stir-fry sauce 35, vegetable oil 24, salt 2.3
     occasional: celery
-    names: { en: chowmein | chow mien | chao mian, ru: чоу мейн, hi: चाउमीन, zh: 炒面 | 豉油皇炒面 | 两面黄 | 净面 | 净炒面, th: โกยซีหมี่, he: צ'או מיין, ko: 차우면 | 차오멘, ar: تشاو مين }
+    names: { en: chowmein | chow mien | chao mian, ru: чоу мейн, hi: चाउमीन, zh: 炒面 | 豉油皇炒面 | 两面黄 | 净面 | 净炒面, th: โกยซีหมี่, he: צ'או מיין, ko: 차우면 | 차오멘, ar: تشاو مين, uk: чоу мейн, el: τσάου μέιν }
   lo mein:
     course: main
     method: stir-fried
@@ -123,7 +123,7 @@ dishes:
     defining: rice 270, egg 65
     usual: vegetable oil 20, scallion 8, salt 1.5, soy sauce 6
     occasional: sesame oil, pea
-    names: { de: eierreis, zh: 蛋炒饭 | 鸡蛋炒饭 | 黄金炒饭 | 炒米饭, ko: 계란볶음밥 | 달걀볶음밥 }
+    names: { de: eierreis, zh: 蛋炒饭 | 鸡蛋炒饭 | 黄金炒饭 | 炒米饭, ko: 계란볶음밥 | 달걀볶음밥, cs: smažená rýže s vejcem | vaječná rýže }
   fujian fried rice:
     like: egg fried rice
     usual: shrimp 35, chicken 35, shiitake 20, dried scallop 4, abalone sauce 100
@@ -142,7 +142,7 @@ dishes:
     defining: wonton wrapper 50
     usual: ground pork 60, shrimp 20, chicken stock 310, soy sauce 7, sesame oil 2, scallion 4
     occasional: nori, dried shrimp
-    names: { en: wonton | won ton | wantan | won ton soup | wun tun | kiew nam | giew nam | geow nam | kiao nam | giow nam, es: sopa wantán | sopa de wonton | wan tun, fr: soupe won ton | soupe de raviolis, it: zuppa di wonton, de: wan tan suppe | wantansuppe, nl: wontonsoep, ru: вонтоны, th: เกี๊ยวน้ำ | เกี๊ยว | วันตัน, vi: hoành thánh | vằn thắn | mằn thắn | súp hoành thánh, id: pangsit kuah | pangsit | pangsit rebus | suikiaw | swikiaw, ms: sup wantan, zh: 馄饨 | 云吞 | 小馄饨 | 大馄饨 | 扁食 | 扁肉 | 肉燕 | 燕皮 | 混沌 | 龙抄手 | 包面 | 清汤抄手 | 曲曲 | 曲曲儿, ja: ワンタン | ワンタンスープ, ko: 완탕, uk: вонтон, bg: уонтон, el: γουόντον, ar: وونتون, he: וון טון | וונטון, hi: वॉन्टन, cs: wanton }
+    names: { en: wonton | won ton | wantan | won ton soup | wun tun | kiew nam | giew nam | geow nam | kiao nam | giow nam, es: sopa wantán | sopa de wonton | wan tun, fr: soupe won ton | soupe de raviolis, it: zuppa di wonton, de: wan tan suppe | wantansuppe, nl: wontonsoep, ru: вонтоны, th: เกี๊ยวน้ำ | เกี๊ยว | วันตัน, vi: hoành thánh | vằn thắn | mằn thắn | súp hoành thánh, id: pangsit kuah | pangsit | pangsit rebus | suikiaw | swikiaw, ms: sup wantan, zh: 馄饨 | 云吞 | 小馄饨 | 大馄饨 | 扁食 | 扁肉 | 肉燕 | 燕皮 | 混沌 | 龙抄手 | 包面 | 清汤抄手 | 曲曲 | 曲曲儿, ja: ワンタン | ワンタンスープ, ko: 완탕, uk: вонтон, bg: уонтон, el: γουόντον, ar: وونتون, he: וון טון | וונטון, hi: वॉन्टन, cs: wanton, pl: zupa wonton }
   beef brisket with daikon:
     course: main
     method: stewed
@@ -228,7 +228,7 @@ dishes:
     main: ground pork
     usual: wonton wrapper 25, crystal dumpling wrapper 28, ground pork 45, shrimp 45, soy sauce 5, sesame oil 2, bamboo shoots 10
     occasional: oyster sauce, peanut
-    names: { en: dimsum | dim sim | yum cha, ru: димсам | дим-сам, th: ติ่มซำ, id: dimsum, zh: 点心, ja: 点心 | 飲茶, ko: 딤섬, vi: dimsum | điểm sấm, he: דים סאם, ar: ديم سام }
+    names: { en: dimsum | dim sim | yum cha, ru: димсам | дим-сам, th: ติ่มซำ, id: dimsum, zh: 点心, ja: 点心 | 飲茶, ko: 딤섬, vi: dimsum | điểm sấm, he: דים סאם, ar: ديم سام, uk: дім сам | дімсами, bg: дим сум, el: ντιμ σαμ }
   har gow:
     course: starter
     method: steamed
@@ -499,7 +499,7 @@ dishes:
     method: baked
     defining: wheat flour 55, egg 50
     usual: sugar 34, evaporated milk 16, vegetable oil 11, tapioca starch 9
-    names: { en: bubble waffle, ru: гонконгские вафли, zh: 鸡蛋仔, vi: bánh trứng gà non | bánh gà non, ko: 에그와플 }
+    names: { en: bubble waffle, ru: гонконгские вафли, zh: 鸡蛋仔, vi: bánh trứng gà non | bánh gà non, ko: 에그와플, uk: гонконгська вафля | бабл вафля, pl: gofr bąbelkowy }
   taro cake:
     course: starter
     method: pan-fried

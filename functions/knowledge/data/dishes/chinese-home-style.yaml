@@ -38,13 +38,13 @@ dishes:
     main: pork
     defining: pork 160, sweet and sour sauce 100
     usual: starch batter 55, vegetable oil 26, pineapple 40, bell pepper 40
-    names: { en: gu lao rou | ku lo yuk | gu lou yuk | koe loe yuk | tang cu li ji | goo lo yuk, es: cerdo agridulce, fr: porc aigre-doux, it: maiale in agrodolce, de: schweinefleisch süß-sauer, pt: porco agridoce, nl: koe loe yuk, pl: wieprzowina słodko-kwaśna, ru: свинина в кисло-сладком соусе, vi: sườn xào chua ngọt, id: koloke, zh: 咕噜肉 | 咕咾肉 | 古老肉 | 菠萝咕噜肉 | 糖醋里脊 | 糖醋肉 | 咕老 | 古鲁 | 咕鲁 | 古噜 | 噜, ja: 酢豚 }
+    names: { en: gu lao rou | ku lo yuk | gu lou yuk | koe loe yuk | tang cu li ji | goo lo yuk, es: cerdo agridulce, fr: porc aigre-doux, it: maiale in agrodolce, de: schweinefleisch süß-sauer, pt: porco agridoce, nl: koe loe yuk, pl: wieprzowina słodko-kwaśna, ru: свинина в кисло-сладком соусе, vi: sườn xào chua ngọt, id: koloke, zh: 咕噜肉 | 咕咾肉 | 古老肉 | 菠萝咕噜肉 | 糖醋里脊 | 糖醋肉 | 咕老 | 古鲁 | 咕鲁 | 古噜 | 噜, ja: 酢豚, uk: свинина в кисло-солодкому соусі, cs: sladkokyselé vepřové, el: χοιρινό γλυκόξινο, bg: свинско в сладко-кисел сос }
   sweet and sour chicken:
     like: sweet and sour pork
     main: chicken
     defining: chicken 160
     usual: pork 0, salt 1.5
-    names: { en: sweet & sour chicken, es: pollo agridulce, fr: poulet aigre-doux, it: pollo in agrodolce, de: hähnchen süß-sauer, zh: 咕噜鸡 | 糖醋鸡, id: kuluyuk | ayam kuluyuk | ayam nanking | nanking, pt: frango agridoce, nl: kip zoetzuur, cs: sladkokyselé kuře, pl: kurczak słodko-kwaśny }
+    names: { en: sweet & sour chicken, es: pollo agridulce, fr: poulet aigre-doux, it: pollo in agrodolce, de: hähnchen süß-sauer, zh: 咕噜鸡 | 糖醋鸡, id: kuluyuk | ayam kuluyuk | ayam nanking | nanking, pt: frango agridoce, nl: kip zoetzuur, cs: sladkokyselé kuře, pl: kurczak słodko-kwaśny, ru: курица в кисло-сладком соусе, uk: курка в кисло-солодкому соусі, el: κοτόπουλο γλυκόξινο, bg: пиле в сладко-кисел сос }
   sweet and sour ribs:
     course: main
     method: stewed
@@ -518,7 +518,7 @@ dishes:
     defining: chicken stock 280, black vinegar 14, white pepper 1
     usual: tofu 45, egg 25, wood ear 18, bamboo shoots 22, soy sauce 12, cornstarch 9, sesame oil 2, pork 18
     occasional: shrimp, blood
-    names: { en: hot & sour soup | peking soup, es: sopa agripicante, fr: potage pékinois | soupe pékinoise, it: zuppa agropiccante, de: pekingsuppe | sauer-scharf-suppe, pl: zupa ostro-kwaśna, cs: ostrokyselá polévka | ostrokyselá | ostro-kyselá | kyselo-pálivá polévka | pekingská | pikantní kyselá polévka | pikantní polévka, zh: 酸辣汤 | 连汤肉片, ja: サンラータン, ko: 산라탕, tr: acılı ekşili çorba, he: מרק חמוץ חריף, hi: हॉट एंड सॉर सूप | हॉट एंड सोर | हॉट एन सॉर, th: ซุปเสฉวน, bg: люто-кисела супа, ru: кисло-острый суп, ar: هوت اند ساور }
+    names: { en: hot & sour soup | peking soup, es: sopa agripicante, fr: potage pékinois | soupe pékinoise, it: zuppa agropiccante, de: pekingsuppe | sauer-scharf-suppe, pl: zupa ostro-kwaśna, cs: ostrokyselá polévka | ostrokyselá | ostro-kyselá | kyselo-pálivá polévka | pekingská | pikantní kyselá polévka | pikantní polévka, zh: 酸辣汤 | 连汤肉片, ja: サンラータン, ko: 산라탕, tr: acılı ekşili çorba, he: מרק חמוץ חריף, hi: हॉट एंड सॉर सूप | हॉट एंड सोर | हॉट एन सॉर, th: ซุปเสฉวน, bg: люто-кисела супа, ru: кисло-острый суп, ar: هوت اند ساور, uk: гостро-кислий суп, el: καυτερή και ξινή σούπα }
   egg drop soup:
     course: soup
     method: boiled

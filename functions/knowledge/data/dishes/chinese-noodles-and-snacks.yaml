@@ -10,7 +10,7 @@ dishes:
     defining: dumpling wrapper 130
     usual: ground pork 105, napa cabbage 55, wok aromatics 10, soy sauce 12, sesame oil 3, black vinegar 8
     occasional: egg, dried shrimp, oyster sauce
-    names: { en: chinese dumplings | shui jiao, es: empanadillas chinas, fr: raviolis chinois, it: ravioli cinesi | ravioli al vapore, ru: цзяоцзы, vi: sủi cảo, zh: 饺子 | 水饺 | 饺 | 蒸饺 | 汤饺, ja: 水餃子, cs: plněné taštičky }
+    names: { en: chinese dumplings | shui jiao, es: empanadillas chinas, fr: raviolis chinois, it: ravioli cinesi | ravioli al vapore, ru: цзяоцзы, vi: sủi cảo, zh: 饺子 | 水饺 | 饺 | 蒸饺 | 汤饺, ja: 水餃子, cs: plněné taštičky, pl: chińskie pierożki, el: ντάμπλινγκς, uk: цзяоцзи }
   three-delicacy dumplings:
     like: jiaozi
     defining: shrimp 40
@@ -59,7 +59,7 @@ dishes:
     pieces: 2
     english: plain steamed buns
     defining: bao dough 130
-    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包 | 油塔 | 金线油塔 | 油塔子, ko: 꽃빵, th: หมั่นโถว | หมั่นโถ, id: mantao | mantau, ja: マントウ }
+    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包 | 油塔 | 金线油塔 | 油塔子, ko: 꽃빵, th: หมั่นโถว | หมั่นโถ, id: mantao | mantau, ja: マントウ, ru: маньтоу }
   corn wotou:
     course: side
     method: steamed
@@ -139,7 +139,7 @@ dishes:
     defining: rice 130, water 300
     usual: salt 1
     occasional: soy sauce, sesame oil, peanut, chicken stock, youtiao, dried scallop
-    names: { en: jook | rice congee, ru: конджи, th: ข้าวต้มกุ๊ย, zh: 粥 | 白粥 | 稀饭 | 砂锅粥 | 生滚粥 | 及第粥 | 棒渣粥 | 棒碴粥 | 棒子面粥 | 玉米碴粥 | 大碴粥 | 泡饭 | 糜, ja: おかゆ | お粥, id: bubur | bubur polos, ms: bubur | bubur nasi | bubur kosong | moi }
+    names: { en: jook | rice congee, ru: конджи, th: ข้าวต้มกุ๊ย, zh: 粥 | 白粥 | 稀饭 | 砂锅粥 | 生滚粥 | 及第粥 | 棒渣粥 | 棒碴粥 | 棒子面粥 | 玉米碴粥 | 大碴粥 | 泡饭 | 糜, ja: おかゆ | お粥, id: bubur | bubur polos, ms: bubur | bubur nasi | bubur kosong | moi, uk: конджі }
   century egg and pork congee:
     like: congee
     defining: century egg 35, pork 45

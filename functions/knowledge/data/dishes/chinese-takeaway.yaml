@@ -22,7 +22,7 @@ dishes:
     main: chicken
     defining: chicken 235, sesame 8
     usual: general tso sauce 105, starch batter 70, vegetable oil 37, honey 12
-    names: { en: honey sesame chicken, zh: 芝麻鸡, id: ayam goreng wijen | ayam madu wijen | ayam wijen | ayam saus wijen | ayam saos wijen }
+    names: { en: honey sesame chicken, zh: 芝麻鸡, id: ayam goreng wijen | ayam madu wijen | ayam wijen | ayam saus wijen | ayam saos wijen, cs: sezamové kuře, pl: kurczak w sezamie }
   chinese lemon chicken:
     course: main
     method: deep-fried
@@ -95,7 +95,7 @@ dishes:
     defining: bean sprouts 100
     usual: chicken 130, cabbage 55, celery 30, onion 35, carrot 25, stir-fry sauce 50, vegetable oil 18
     occasional: egg
-    names: { en: chopsuey, pt: chop suey, nl: tjap tjoy | tjaptjoi, zh: 炒杂碎 | 什碎 | 什会 | 杂会, hi: चॉप्सी | चोप्सी | अमेरिकन चॉप्सी }
+    names: { en: chopsuey, pt: chop suey, nl: tjap tjoy | tjaptjoi, zh: 炒杂碎 | 什碎 | 什会 | 杂会, hi: चॉप्सी | चोप्सी | अमेरिकन चॉप्सी, cs: čop suej, ru: чоп суи }
   egg foo young:
     course: main
     method: pan-fried
@@ -215,7 +215,7 @@ dishes:
     defining: wheat flour 6, sugar 4
     usual: egg white 2, vegetable oil 1
     occasional: soy lecithin, sesame oil
-    names: { de: glückskeks, zh: 幸运饼干 | 签语饼, es: galleta de la suerte, ja: フォーチュンクッキー, sv: lyckokaka }
+    names: { de: glückskeks, zh: 幸运饼干 | 签语饼, es: galleta de la suerte, ja: フォーチュンクッキー, sv: lyckokaka, ru: печенье с предсказанием, uk: печиво з передбаченням, pl: ciasteczko z wróżbą, cs: koláček štěstí }
   banana fritter:
     course: dessert
     method: deep-fried
@@ -223,7 +223,7 @@ dishes:
     defining: banana 110, wheat flour 28
     usual: vegetable oil 16, golden syrup 24, egg 10
     occasional: sesame, milk
-    names: { en: toffee banana, fr: beignet de banane, de: gebackene banane, sv: friterad banan, zh: 炸香蕉, vi: bánh chuối chiên | bánh khoai | khoai lang kén | khoai kén, cs: smažený banán | banán v těstíčku, it: banana fritta | frutta fritta, pl: banan w cieście, bg: пържен банан | паниран банан, ru: банан в кляре, pt: banana caramelada, nl: gebakken banaan, he: בננה מטוגנת }
+    names: { en: toffee banana, fr: beignet de banane, de: gebackene banane, sv: friterad banan, zh: 炸香蕉, vi: bánh chuối chiên | bánh khoai | khoai lang kén | khoai kén, cs: smažený banán | banán v těstíčku, it: banana fritta | frutta fritta, pl: banan w cieście, bg: пържен банан | паниран банан, ru: банан в кляре, pt: banana caramelada, nl: gebakken banaan, he: בננה מטוגנת, uk: банан у клярі | банан в клярі, el: τηγανητή μπανάνα }
   crispy duck with vegetables:
     course: main
     method: deep-fried

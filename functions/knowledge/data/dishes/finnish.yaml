@@ -7,7 +7,7 @@ dishes:
     english: creamy salmon soup
     defining: salmon 90, cream 60
     usual: potato 95, fish stock 170, leek 24, carrot 24, butter 8, dill 2, salt 1.5
-    names: { en: finnish salmon soup, sv: laxsoppa, ru: финская уха | уха по-фински }
+    names: { en: finnish salmon soup, sv: laxsoppa, ru: финская уха | уха по-фински, uk: лохікейто | фінська юшка | фінський суп }
 
   karelian pasty:
     course: snack

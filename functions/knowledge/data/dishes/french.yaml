@@ -8,7 +8,7 @@ dishes:
     defining: onion 130
     usual: gruyère 45, baguette 32, butter 14, white wine 18, salt 0.5, beef stock 220
     occasional: wheat flour, worcestershire sauce
-    names: { en: onion soup | french onion, es: sopa de cebolla, fr: soupe à l'oignon | gratinée à l'oignon, it: zuppa di cipolle, de: zwiebelsuppe, pt: sopa de cebola, nl: uiensoep, sv: löksoppa, pl: zupa cebulowa, cs: cibulačka, ru: луковый суп, uk: цибулевий суп, bg: лучена супа, he: מרק בצל, zh: 洋葱汤, ja: オニオングラタンスープ | オニオンスープ, ko: 어니언수프, tr: soğan çorbası, ar: شوربة بصل, th: ซุปหัวหอม }
+    names: { en: onion soup | french onion, es: sopa de cebolla, fr: soupe à l'oignon | gratinée à l'oignon, it: zuppa di cipolle, de: zwiebelsuppe, pt: sopa de cebola, nl: uiensoep, sv: löksoppa, pl: zupa cebulowa, cs: cibulačka, ru: луковый суп, uk: цибулевий суп, bg: лучена супа, he: מרק בצל, zh: 洋葱汤, ja: オニオングラタンスープ | オニオンスープ, ko: 어니언수프, tr: soğan çorbası, ar: شوربة بصل, th: ซุปหัวหอม, el: κρεμμυδόσουπα }
 
   bouillabaisse:
     course: main
@@ -16,7 +16,7 @@ dishes:
     defining: white fish 190, fish stock 260
     usual: mussel 50, shrimp 40, tomato 65, fennel 28, potato 70, olive oil 14, rouille 25, baguette 40, saffron 0.1, salt 1, white wine 15
     occasional: anise spirit
-    names: { ru: буйабес, zh: 马赛鱼汤, ja: ブイヤベース, ko: 부야베스, he: בויאבז }
+    names: { ru: буйабес, zh: 马赛鱼汤, ja: ブイヤベース, ko: 부야베스, he: בויאבז, uk: буйабес | буябес, bg: буябес, el: μπουγιαμπέσα }
 
   soupe de poisson:
     course: soup
@@ -66,7 +66,7 @@ dishes:
     main: pork
     usual: pork 70, pork liver 28, egg 8, brandy 4, pickle 16, baguette 45
     occasional: pistachio, hazelnut, cream
-    names: { es: terrina, fr: terrine de campagne | pâté de campagne | caillette, ru: террин, ja: テリーヌ, sv: terrin | lantpaté, he: טרין, ko: 테린 | 테린느, zh: 法式冻派 }
+    names: { es: terrina, fr: terrine de campagne | pâté de campagne | caillette, ru: террин, ja: テリーヌ, sv: terrin | lantpaté, he: טרין, ko: 테린 | 테린느, zh: 法式冻派, uk: терин | террін, bg: терин, cs: terina, pl: terrina | teryna, el: τερίνα }
 
   pâté en croûte:
     course: starter
@@ -105,14 +105,14 @@ dishes:
     defining: beef tenderloin 170
     usual: egg yolk 18, caper 9, shallot 14, pickle 12, dijon mustard 7, worcestershire sauce 4, olive oil 9, bread 45
     occasional: anchovy, mayonnaise
-    names: { en: beef tartare, es: steak tartar, fr: tartare de bœuf | américain frites | américain préparé, de: rindertatar | beef tatar, sv: råbiff, pl: tatar wołowy | befsztyk tatarski, cs: tatarák | tatarský biftek, ru: тартар из говядины, he: טרטר בקר, ja: タルタルステーキ, nl: steak tartaar | rundertartaar, bg: телешки тартар, uk: тартар з яловичини, ko: 비프타르타르, zh: 鞑靼牛肉 | 牛肉塔塔 }
+    names: { en: beef tartare, es: steak tartar, fr: tartare de bœuf | américain frites | américain préparé, de: rindertatar | beef tatar, sv: råbiff, pl: tatar wołowy | befsztyk tatarski, cs: tatarák | tatarský biftek, ru: тартар из говядины, he: טרטר בקר, ja: タルタルステーキ, nl: steak tartaar | rundertartaar, bg: телешки тартар, uk: тартар з яловичини, ko: 비프타르타르, zh: 鞑靼牛肉 | 牛肉塔塔, el: ταρτάρ μοσχαριού }
 
   salade niçoise:
     course: salad
     english: Niçoise salad
     defining: canned tuna 85, egg 55, olive 22
     usual: tomato 95, green bean 55, potato 65, lettuce 60, anchovy 12, vinaigrette 38
-    names: { en: nicoise salad | nicoise, fr: niçoise | salade antiboise | salade tunisienne | salade catalane, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז | ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda, ko: 니수아즈 | 니스와즈, ar: نيسواز, tr: nis salata }
+    names: { en: nicoise salad | nicoise, fr: niçoise | salade antiboise | salade tunisienne | salade catalane, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז | ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda, ko: 니수아즈 | 니스와즈, ar: نيسواز, tr: nis salata, uk: нісуаз, el: νισουάζ, cs: salát nicoise }
 
   salade lyonnaise:
     course: salad
@@ -189,7 +189,7 @@ dishes:
     defining: wheat flour 90, crème fraîche 75
     usual: water 48, bacon 48, onion 55, vegetable oil 6
     occasional: gruyère
-    names: { fr: flammekueche, de: flammkuchen | dinnete | dinnede | dinnele | rahmfleck, nl: flammkuchen, ko: 타르트플람베, ja: タルトフランベ }
+    names: { fr: flammekueche, de: flammkuchen | dinnete | dinnede | dinnele | rahmfleck, nl: flammkuchen, ko: 타르트플람베, ja: タルトフランベ, ru: фламмкухен | тарт фламбе }
 
   pissaladière:
     course: starter
@@ -205,12 +205,12 @@ dishes:
     defining: bread 85, ham 55, gruyère 52
     usual: bechamel 55, butter 10
     occasional: dijon mustard
-    names: { fr: croque | croq', ru: крок-месье, ja: クロックムッシュ, ko: 크로크무슈, he: קרוק מסייה, zh: 库克先生, ar: كروك مسيو }
+    names: { fr: croque | croq', ru: крок-месье, ja: クロックムッシュ, ko: 크로크무슈, he: קרוק מסייה, zh: 库克先生, ar: كروك مسيو, uk: крок месьє, bg: крок мосю, el: κροκ μεσιέ }
 
   croque madame:
     like: croque monsieur
     defining: egg 52
-    names: { ru: крок-мадам, ja: クロックマダム, es: mixto con huevo, he: קרוק מאדאם, ko: 크로크마담, zh: 库克太太 }
+    names: { ru: крок-мадам, ja: クロックマダム, es: mixto con huevo, he: קרוק מאדאם, ko: 크로크마담, zh: 库克太太, uk: крок мадам, bg: крок мадам, el: κροκ μαντάμ }
 
   jambon-beurre:
     course: main
@@ -246,7 +246,7 @@ dishes:
     generic: true
     defining: egg 90
     usual: bechamel 85, gruyère 35
-    names: { en: souffle | cheese souffle, es: suflé, fr: soufflé au fromage, pt: suflê, ru: суфле, bg: суфле, el: σουφλέ, tr: sufle, zh: 舒芙蕾 | 梳乎厘, ja: スフレ, ko: 수플레, ar: سوفليه, he: סופלה, th: ซูเฟล่ | ซูเฟล, sv: sufflé }
+    names: { en: souffle | cheese souffle, es: suflé, fr: soufflé au fromage, pt: suflê, ru: суфле, bg: суфле, el: σουφλέ, tr: sufle, zh: 舒芙蕾 | 梳乎厘, ja: スフレ, ko: 수플레, ar: سوفليه, he: סופלה, th: ซูเฟล่ | ซูเฟล, sv: sufflé, uk: суфле, cs: suflé, pl: suflet }
 
   gougères:
     course: snack
@@ -286,21 +286,21 @@ dishes:
     defining: puff pastry 60
     usual: chicken 115, mushroom 50, cream sauce 140
     occasional: meatball mix, sweetbread
-    names: { es: volován, fr: bouchée à la reine | bouchée au | bouchée aux | bouchée feuilletée, de: königinpastete, nl: koninginnenhapje | pasteitje, he: וול או ואן, ko: 볼로방, ja: ヴォロヴァン }
+    names: { es: volován, fr: bouchée à la reine | bouchée au | bouchée aux | bouchée feuilletée, de: königinpastete, nl: koninginnenhapje | pasteitje, he: וול או ואן, ko: 볼로방, ja: ヴォロヴァン, ru: волованы, uk: волован, el: βολοβάν }
 
   coq au vin:
     course: main
     method: stewed
     defining: chicken 240, red wine 110
     usual: bacon 28, mushroom 55, onion 45, carrot 30, butter 14, wheat flour 10, chicken stock 60, salt 2
-    names: { zh: 红酒炖鸡, ja: コックオーヴァン, ko: 코코뱅, bg: петел с вино | кок о вен, he: קוק או ואן }
+    names: { zh: 红酒炖鸡, ja: コックオーヴァン, ko: 코코뱅, bg: петел с вино | кок о вен, he: קוק או ואן, ru: петух в вине | кок-о-вен, cs: kohout na víně, pl: kogut w winie, el: κόκορας κρασάτος }
 
   beef bourguignon:
     course: main
     method: stewed
     defining: beef chuck 200, red wine 105
     usual: bacon 24, mushroom 48, onion 42, carrot 45, butter 11, wheat flour 10, beef stock 70
-    names: { en: boeuf bourguignon | beef burgundy, fr: bœuf bourguignon | bourguignon, ru: говядина по-бургундски, zh: 红酒炖牛肉, ja: 牛肉の赤ワイン煮, bg: бургиньон | по бургундски, he: בורגיניון | ביף בורגיניון, ko: 뵈프부르기뇽 | 부르기뇽 }
+    names: { en: boeuf bourguignon | beef burgundy, fr: bœuf bourguignon | bourguignon, ru: говядина по-бургундски, zh: 红酒炖牛肉, ja: 牛肉の赤ワイン煮, bg: бургиньон | по бургундски, he: בורגיניון | ביף בורגיניון, ko: 뵈프부르기뇽 | 부르기뇽, cs: hovězí po burgundsku | burgundská pečeně | burgundská, pl: wołowina po burgundzku, uk: беф бургіньйон | яловичина по-бургундськи, el: μπουργκινιόν }
 
   daube:
     course: main
@@ -349,7 +349,7 @@ dishes:
     method: roasted
     defining: duck leg 185
     usual: duck fat 18, potato 170, garlic 5, salt 1.5
-    names: { en: confit duck, es: confit de pato, fr: confit de canard | cuisse de canard confite, cs: konfitované kachní stehno, ru: утиная ножка конфи, zh: 油封鸭, ja: 鴨のコンフィ, nl: gekonfijte eendenbout, bg: патешко конфи, he: קונפי אווז, ko: 오리콩피 }
+    names: { en: confit duck, es: confit de pato, fr: confit de canard | cuisse de canard confite, cs: konfitované kachní stehno, ru: утиная ножка конфи, zh: 油封鸭, ja: 鴨のコンフィ, nl: gekonfijte eendenbout, bg: патешко конфи, he: קונפי אווז, ko: 오리콩피, uk: качка конфі | качина ніжка конфі, el: πάπια κονφί }
 
   duck à l'orange:
     course: main
@@ -372,7 +372,7 @@ dishes:
     method: pan-fried
     defining: beef tenderloin 200, peppercorn sauce 80
     usual: butter 12
-    names: { en: peppercorn steak, es: solomillo a la pimienta, fr: pavé au poivre, it: filetto al pepe verde, de: pfeffersteak, sv: pepparstek, nl: pepersteak, bg: пепър стек | пипер стек, cs: pepřový steak | pfeffer steak, ru: пеппер стейк }
+    names: { en: peppercorn steak, es: solomillo a la pimienta, fr: pavé au poivre, it: filetto al pepe verde, de: pfeffersteak, sv: pepparstek, nl: pepersteak, bg: пепър стек | пипер стек, cs: pepřový steak | pfeffer steak, ru: пеппер стейк, uk: пеппер стейк, el: φιλέτο πιπεράτο }
 
   tournedos rossini:
     course: main
@@ -438,7 +438,7 @@ dishes:
     defining: chicken 180, cream sauce 160
     usual: mushroom 45, pea 22, rice 130, salt 2.5
     occasional: egg yolk, asparagus
-    names: { en: fricassee | chicken a la king, fr: fricassée | poulet à la crème, de: hühnerfrikassee | frikassee | putenfrikassee | geflügelfrikassee, ru: фрикасе, bg: пилешко фрикасе | фрикасе, sv: hönsfrikassé | frikassé | kycklingfrikassé, nl: kipfricassee | kippenragout | kipragout, zh: 鸡皇饭 | 鸡皇 | 白汁鸡皇, ko: 프리카세, ja: フリカッセ }
+    names: { en: fricassee | chicken a la king, fr: fricassée | poulet à la crème, de: hühnerfrikassee | frikassee | putenfrikassee | geflügelfrikassee, ru: фрикасе, bg: пилешко фрикасе | фрикасе, sv: hönsfrikassé | frikassé | kycklingfrikassé, nl: kipfricassee | kippenragout | kipragout, zh: 鸡皇饭 | 鸡皇 | 白汁鸡皇, ko: 프리카세, ja: フリカッセ, uk: фрікасе, cs: frikasé, pl: potrawka z kurczaka }
 
   lapin à la moutarde:
     course: main
@@ -526,7 +526,7 @@ dishes:
     method: stewed
     defining: eggplant 70, zucchini 70, tomato 80
     usual: bell pepper 45, onion 28, olive oil 17, garlic 3, salt 2
-    names: { fr: tian | bayaldi | bohémienne, ru: рататуй, uk: рататуй, bg: рататуй, zh: 普罗旺斯炖菜, ja: ラタトゥイユ, ko: 라따뚜이, it: ciambotta | cianfotta, he: רטטוי, ar: راتاتوي }
+    names: { fr: tian | bayaldi | bohémienne, ru: рататуй, uk: рататуй, bg: рататуй, zh: 普罗旺斯炖菜, ja: ラタトゥイユ, ko: 라따뚜이, it: ciambotta | cianfotta, he: רטטוי, ar: راتاتوي, el: ρατατούιγ | ρατατούι, cs: ratatuj }
 
   piperade:
     course: main
@@ -639,7 +639,7 @@ dishes:
     defining: milk 105, egg 42, sugar 36
     usual: vanilla 0.3
     occasional: condensed milk
-    names: { en: flan | caramel custard | creme caramel | purin, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל | פלאן, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel | caramel kukus | karamel kukus, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель | флан, tr: krem karamel, pt: tigelada, it: latte in piedi | latte alla portoghese | latteruolo }
+    names: { en: flan | caramel custard | creme caramel | purin, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל | פלאן, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel | caramel kukus | karamel kukus, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель | флан, tr: krem karamel, pt: tigelada, it: latte in piedi | latte alla portoghese | latteruolo, uk: крем-карамель }
 
   chocolate mousse:
     course: dessert
@@ -660,7 +660,7 @@ dishes:
     method: baked
     defining: apple 135, puff pastry 48
     usual: sugar 30, butter 18, crème fraîche 20
-    names: { fr: tatin, ru: тарт татен, ja: タルトタタン, he: טארט טאטן | טאטן, ko: 타르트타탱 }
+    names: { fr: tatin, ru: тарт татен, ja: タルトタタン, he: טארט טאטן | טאטן, ko: 타르트타탱, uk: тарт татен, el: ταρτ τατέν, bg: тарт татен }
 
   tarte aux pommes:
     course: dessert
@@ -704,7 +704,7 @@ dishes:
     like: crepe
     defining: orange juice 45, orange liqueur 16
     usual: butter 22, sugar 22
-    names: { fr: crêpe suzette, ru: креп сюзетт, en: suzette, ja: シュゼット }
+    names: { fr: crêpe suzette, ru: креп сюзетт, en: suzette, ja: シュゼット, uk: креп сюзет, el: κρεπ σουζέτ }
 
   profiteroles:
     course: dessert
@@ -720,7 +720,7 @@ dishes:
     method: baked
     defining: choux pastry 34, pastry cream 58
     occasional: almond
-    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve, he: פחזנית }
+    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve, he: פחזנית, uk: шу | заварне тістечко, el: σουδάκια | σου με κρέμα }
 
   éclair:
     course: dessert
@@ -752,7 +752,7 @@ dishes:
     defining: puff pastry 55, pastry cream 85
     usual: icing 14
     occasional: almond
-    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט | מילפיי | אלף עלים | נפוליאון | מילפה, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей, tr: milföy pasta }
+    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט | מילפיי | אלף עלים | נפוליאון | מילפה, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей, tr: milföy pasta, uk: мільфей }
 
   opera cake:
     course: dessert
@@ -775,7 +775,7 @@ dishes:
     defining: meringue 42, almond 20
     usual: buttercream 38, hazelnut 9
     occasional: wheat flour
-    names: { ru: дакуаз, bg: дакуаз, ja: ダックワーズ, ko: 다쿠아즈, fr: succès | succès praliné, he: דקואז, zh: 达克瓦兹 | 达克瓦滋 }
+    names: { ru: дакуаз, bg: дакуаз, ja: ダックワーズ, ko: 다쿠아즈, fr: succès | succès praliné, he: דקואז, zh: 达克瓦兹 | 达克瓦滋, uk: дакуаз, el: ντακουάζ }
 
   yule log:
     course: dessert
@@ -808,7 +808,7 @@ dishes:
     defining: desiccated coconut 28
     usual: sugar 22, egg white 13
     occasional: almond, condensed milk, wheat flour
-    names: { en: macaroon, fr: rocher coco | congolais, de: kokosmakrone | makrone, nl: kokosmakroon, sv: kokostoppar, cs: kokosky | kokosová kulička, es: sultanas de coco | cocadas, zh: 椰丝球 | 椰蓉球, he: עוגיות קוקוס }
+    names: { en: macaroon, fr: rocher coco | congolais, de: kokosmakrone | makrone, nl: kokosmakroon, sv: kokostoppar, cs: kokosky | kokosová kulička, es: sultanas de coco | cocadas, zh: 椰丝球 | 椰蓉球, he: עוגיות קוקוס, ru: кокосанка, pl: kokosanki, bg: кокоски }
 
   madeleine:
     course: dessert
@@ -817,7 +817,7 @@ dishes:
     defining: wheat flour 19, butter 17, egg 18
     usual: sugar 16
     occasional: almond, honey
-    names: { zh: 玛德琳, ja: マドレーヌ, ko: 마들렌, he: מדלן, ar: مادلين }
+    names: { zh: 玛德琳, ja: マドレーヌ, ko: 마들렌, he: מדלן, ar: مادلين, ru: мадлен, pl: magdalenki, uk: мадлен }
 
   financier:
     course: dessert
@@ -826,20 +826,20 @@ dishes:
     defining: almond flour 15, butter 16, egg white 17
     usual: sugar 19, wheat flour 7
     occasional: hazelnut
-    names: { zh: 费南雪, ja: フィナンシェ, ko: 휘낭시에 | 피낭시에, he: פיננסייר }
+    names: { zh: 费南雪, ja: フィナンシェ, ko: 휘낭시에 | 피낭시에, he: פיננסייר, ru: финансье, uk: фінансьє }
 
   canelé:
     course: dessert
     method: baked
     defining: milk 36, sugar 18, wheat flour 9, egg yolk 6
     usual: butter 4, rum 3
-    names: { fr: cannelé, zh: 可露丽 | 可丽露, ja: カヌレ, ko: 까눌레, he: קנלה }
+    names: { fr: cannelé, zh: 可露丽 | 可丽露, ja: カヌレ, ko: 까눌레, he: קנלה, ru: канеле }
 
   rum baba:
     course: dessert
     defining: brioche 58, rum 20
     usual: syrup 55, whipped cream 32
-    names: { fr: baba au rhum | savarin | baba, it: babà, ru: ромовая баба | баба, es: bizcocho borracho | borrachos | borrachito, he: סברינה, ja: サバラン | サヴァラン }
+    names: { fr: baba au rhum | savarin | baba, it: babà, ru: ромовая баба | баба, es: bizcocho borracho | borrachos | borrachito, he: סברינה, ja: サバラン | サヴァラン, uk: ромова баба, el: μπαμπάς | σαβαρέν, bg: саварина }
 
   mont blanc:
     course: dessert

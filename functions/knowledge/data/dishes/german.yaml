@@ -122,7 +122,7 @@ dishes:
     defining: bratwurst 150, curry ketchup 90
     usual: vegetable oil 6
     occasional: bread roll
-    names: { en: curry wurst, nl: curryworst, ru: карривурст, ja: カリーヴルスト, de: currybratwurst }
+    names: { en: curry wurst, nl: curryworst, ru: карривурст, ja: カリーヴルスト, de: currybratwurst, uk: карівурст }
 
   nürnberger rostbratwürste:
     course: main
@@ -210,7 +210,7 @@ dishes:
     defining: wheat flour 62, egg 45
     usual: water 65, butter 10, salt 1
     occasional: milk
-    names: { en: spaetzle | nokedli | galuska, de: spaetzle | knöpfle | spätzli | nockerl | spatzen | spatzn | spätzlen | dinkelspätzle | spätzlepfanne | pizokel, cs: špecle, fr: knepfle | knepfla, he: שפצלה }
+    names: { en: spaetzle | nokedli | galuska, de: spaetzle | knöpfle | spätzli | nockerl | spatzen | spatzn | spätzlen | dinkelspätzle | spätzlepfanne | pizokel, cs: špecle, fr: knepfle | knepfla, he: שפצלה, ru: шпецле, uk: шпецле, pl: szpecle }
 
   käsespätzle:
     course: main
@@ -266,7 +266,7 @@ dishes:
     defining: potato 200
     usual: vegetable oil 17, onion 24, bacon 12
     occasional: butter
-    names: { de: röstkartoffeln, ja: ジャーマンポテト, pl: prażonki | pieczonki }
+    names: { de: röstkartoffeln, ja: ジャーマンポテト, pl: prażonki | pieczonki, cs: opékané brambory se slaninou }
 
   potato pancakes:
     course: main
@@ -313,7 +313,7 @@ dishes:
     defining: cabbage 135
     usual: vegetable oil 10, vinegar 10, sugar 5, caraway 0.5, salt 1
     occasional: bacon
-    names: { de: weißkrautsalat, sv: pizzasallad, cs: zelný salát, bg: зелева салата | зеле с моркови, el: λαχανοσαλάτα | πολίτικη | πολίτικη σαλάτα }
+    names: { de: weißkrautsalat, sv: pizzasallad, cs: zelný salát, bg: зелева салата | зеле с моркови, el: λαχανοσαλάτα | πολίτικη | πολίτικη σαλάτα, ru: салат из капусты | салат из свежей капусты | капустный салат, uk: салат з капусти | салат зі свіжої капусти | капустяний салат }
 
   gurkensalat:
     course: side
@@ -422,7 +422,7 @@ dishes:
     defining: potato 140
     usual: vegetable stock 170, carrot 22, leek 18, cream 22, bacon 10
     occasional: frankfurter, wheat flour
-    names: { en: potato soup, de: erdäpfelsuppe | kartoffeleintopf, pl: kartoflanka, bg: картофена супа }
+    names: { en: potato soup, de: erdäpfelsuppe | kartoffeleintopf, pl: kartoflanka, bg: картофена супа, ru: картофельный суп, uk: картопляний суп, el: πατατόσουπα }
 
   linseneintopf:
     course: main
@@ -438,7 +438,7 @@ dishes:
     english: pea stew
     defining: split pea 210
     usual: vegetable stock 180, potato 70, carrot 28, celeriac 18, bacon 16, frankfurter 55
-    names: { de: erbsensuppe, pl: grochówka, cs: hrachová polévka, ru: гороховый суп }
+    names: { de: erbsensuppe, pl: grochówka, cs: hrachová polévka, ru: гороховый суп, uk: гороховий суп, bg: грахова супа }
 
   leberknödelsuppe:
     course: soup
@@ -477,7 +477,7 @@ dishes:
     defining: chocolate sponge 65, whipped cream 65, sour cherry 38
     usual: fruit brandy 6, dark chocolate 7
     occasional: gelatin, almond
-    names: { en: black forest gateau, es: selva negra, fr: forêt noire, it: foresta nera, de: schwarzwälder kirschtorte | schwarzwälder torte | schwarzwälder kirsch, pt: floresta negra, ru: чёрный лес, zh: 黑森林蛋糕 | 黑森林, tr: karaorman pastası | karaorman | karaorman pasta, ar: بلاك فورست | فوريه نوار, he: היער השחור, hi: ब्लैक फॉरेस्ट, th: แบล็คฟอเรสต์, bg: шварцвалд, id: black forest | blackforest }
+    names: { en: black forest gateau, es: selva negra, fr: forêt noire, it: foresta nera, de: schwarzwälder kirschtorte | schwarzwälder torte | schwarzwälder kirsch, pt: floresta negra, ru: чёрный лес, zh: 黑森林蛋糕 | 黑森林, tr: karaorman pastası | karaorman | karaorman pasta, ar: بلاك فورست | فوريه نوار, he: היער השחור, hi: ब्लैक फॉरेस्ट, th: แบล็คฟอเรสต์, bg: шварцвалд, id: black forest | blackforest, el: μπλακ φόρεστ, pl: tort szwarcwaldzki | czarny las, cs: schwarzwaldský dort }
 
   käsekuchen:
     course: dessert
@@ -518,7 +518,7 @@ dishes:
     defining: apple 80, sponge 75
     usual: sugar 6
     occasional: almond, raisin
-    names: { en: apple cake, sv: äppelkaka, pl: szarlotka | jabłecznik, cs: jablečný koláč, ru: шарлотка }
+    names: { en: apple cake, sv: äppelkaka, pl: szarlotka | jabłecznik, cs: jablečný koláč, ru: шарлотка, uk: шарлотка, bg: ябълков сладкиш }
 
   donauwelle:
     course: dessert
@@ -532,7 +532,7 @@ dishes:
     method: baked
     defining: sponge 58, chocolate sponge 34
     occasional: almond
-    names: { fr: marbré | kouglof, de: marmorkuchen | gugelhupf, pl: babka piaskowa, cs: bábovka, en: zebra cake, id: bolu marmer | marmer cake, nl: tulband, bg: мраморен кекс, he: עוגת שיש, tr: ebruli kek }
+    names: { fr: marbré | kouglof, de: marmorkuchen | gugelhupf, pl: babka piaskowa, cs: bábovka, en: zebra cake, id: bolu marmer | marmer cake, nl: tulband, bg: мраморен кекс, he: עוגת שיש, tr: ebruli kek, ru: мраморный кекс | кекс зебра, el: κέικ μαρμπρέ }
 
   baumkuchen:
     course: dessert
@@ -584,7 +584,7 @@ dishes:
     defining: semolina 28, milk 210
     usual: sugar 17, butter 6
     occasional: egg
-    names: { de: grießbrei | grießpudding | grießflammerie, cs: krupicová kaše, ru: манная каша, sv: mannagrynsgröt | klappgröt, uk: манна каша }
+    names: { de: grießbrei | grießpudding | grießflammerie, cs: krupicová kaše, ru: манная каша, sv: mannagrynsgröt | klappgröt, uk: манна каша, pl: kasza manna na mleku, bg: мляко с грис }
 
   quarkspeise:
     course: dessert
@@ -1151,7 +1151,7 @@ dishes:
     defining: cream 65, egg yolk 20
     usual: sugar 22
     occasional: almond, hazelnut
-    names: { de: parfait, sv: parfait | glassparfait, fr: soufflé glacé, nl: parfait, bg: парфе }
+    names: { de: parfait, sv: parfait | glassparfait, fr: soufflé glacé, nl: parfait, bg: парфе, ru: парфе, uk: парфе }
 
   rumtopf:
     course: dessert
@@ -1407,7 +1407,7 @@ dishes:
     defining: pork loin 180
     usual: wheat flour 7, butter 10, vegetable oil 10, pan juices 60, salt 1.5
     occasional: cream
-    names: { de: naturschnitzel | schnitzel natur, cs: přírodní řízek, bg: натюр шницел | шницел натюр }
+    names: { de: naturschnitzel | schnitzel natur, cs: přírodní řízek, bg: натюр шницел | шницел натюр, pl: sznycel naturalny }
 
   curryreis:
     course: side

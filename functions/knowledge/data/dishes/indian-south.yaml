@@ -6,7 +6,7 @@ dishes:
     generic: true
     defining: dosa batter 140
     usual: ghee 5, vegetable oil 7, sambar 120, coconut chutney 40
-    names: { en: dosai | thosai | plain dosa | paper dosa | sada dosa | ghee roast dosa, ru: доса, ar: دوسا, hi: डोसा | दोसा | ढोसा, ms: tosai | thosai | tose | thosei | tosei, ja: ドーサ, ko: 도사, he: דוסה }
+    names: { en: dosai | thosai | plain dosa | paper dosa | sada dosa | ghee roast dosa, ru: доса, ar: دوسا, hi: डोसा | दोसा | ढोसा, ms: tosai | thosai | tose | thosei | tosei, ja: ドーサ, ko: 도사, he: דוסה, uk: доса }
   masala dosa:
     like: dosa
     defining: potato masala 130

@@ -10,21 +10,21 @@ dishes:
     defining: onion tomato masala 210
     usual: chicken 150, cream 12, cilantro 3
     occasional: butter
-    names: { en: masala | indian curry | masaledar | tariwala | salan | rara | kalia | jaipuri | lahori curry | jalpuri | kosha, ru: масала, ar: ماسالا, hi: मसाला | ग्रेवी | रारा | सालन | तरी | रस्सा | झोल, zh: 玛莎拉, ja: マサラ | インドカレー, ko: 마살라 }
+    names: { en: masala | indian curry | masaledar | tariwala | salan | rara | kalia | jaipuri | lahori curry | jalpuri | kosha, ru: масала, ar: ماسالا, hi: मसाला | ग्रेवी | रारा | सालन | तरी | रस्सा | झोल, zh: 玛莎拉, ja: マサラ | インドカレー, ko: 마살라, uk: масала, bg: масала, el: μασάλα }
   butter chicken:
     course: main
     method: stewed
     main: chicken
     defining: chicken 150, makhani sauce 220
     usual: tandoori marinade 22
-    names: { en: murgh makhani | chicken makhani | makhani | makhanwala | makhni | butter masala, es: pollo a la mantequilla, fr: poulet au beurre, de: butterhuhn, ru: баттер чикен, ar: دجاج بالزبدة | بتر تشيكن | مخني, hi: बटर चिकन | मुर्ग मखनी | मखनी | बटर मसाला, zh: 黄油鸡, ja: バターチキン | バターチキンカレー, ko: 버터치킨 | 버터치킨커리 | 치킨마크니 | 치킨마카니 | 마크니, he: באטר צ'יקן, cs: máslové kuře, pl: kurczak maślany, bg: бътър чикън }
+    names: { en: murgh makhani | chicken makhani | makhani | makhanwala | makhni | butter masala, es: pollo a la mantequilla, fr: poulet au beurre, de: butterhuhn, ru: баттер чикен, ar: دجاج بالزبدة | بتر تشيكن | مخني, hi: बटर चिकन | मुर्ग मखनी | मखनी | बटर मसाला, zh: 黄油鸡, ja: バターチキン | バターチキンカレー, ko: 버터치킨 | 버터치킨커리 | 치킨마크니 | 치킨마카니 | 마크니, he: באטר צ'יקן, cs: máslové kuře, pl: kurczak maślany, bg: бътър чикън, uk: батер чікен | баттер чікен, el: κοτόπουλο βουτύρου | μπάτερ τσίκεν }
   tikka masala:
     course: main
     method: stewed
     main: chicken
     defining: tikka masala sauce 220
     usual: chicken 150, tandoori marinade 22
-    names: { ru: тикка масала, ar: تكا ماسالا, hi: टिक्का मसाला, ja: ティッカマサラ, ko: 티카 마살라 | 치킨티카마살라, en: tikka massala | tikka mosala | tikka massalla | tikka mossala, he: טיקה מסאלה, zh: 提卡玛莎拉 }
+    names: { ru: тикка масала, ar: تكا ماسالا, hi: टिक्का मसाला, ja: ティッカマサラ, ko: 티카 마살라 | 치킨티카마살라, en: tikka massala | tikka mosala | tikka massalla | tikka mossala, he: טיקה מסאלה, zh: 提卡玛莎拉, uk: тіка масала | тікка масала, bg: тика масала, el: τίκα μασάλα }
   korma:
     course: main
     method: stewed
@@ -32,7 +32,7 @@ dishes:
     defining: korma sauce 230
     usual: chicken 150
     occasional: raisin
-    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma, ru: корма, ar: قورمة, hi: कोरमा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마, th: กุรุหม่า, he: קורמה, zh: 科尔马 }
+    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma, ru: корма, ar: قورمة, hi: कोरमा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마, th: กุรุหม่า, he: קורמה, zh: 科尔马, uk: корма, bg: корма, el: κόρμα, cs: kurma }
   pasanda:
     like: korma
     main: lamb
@@ -53,7 +53,7 @@ dishes:
     main: pork
     defining: onion tomato masala 190, vinegar 16, chili 9
     usual: pork 150, potato 45, mustard seed 1
-    names: { en: vindalho, ru: виндалу, hi: विंदालू | विंडालू, ja: ビンダルー, ko: 빈달루, he: וינדאלו, ar: فيندالو }
+    names: { en: vindalho, ru: виндалу, hi: विंदालू | विंडालू, ja: ビンダルー, ko: 빈달루, he: וינדאלו, ar: فيندالو, uk: віндалу, bg: виндалу, el: βινταλού, cs: vindalu }
   madras curry:
     course: main
     method: stewed
@@ -81,7 +81,7 @@ dishes:
     defining: onion tomato masala 170
     usual: lamb 160, yogurt 42, ghee 7, paprika 2
     occasional: almond
-    names: { en: roghan josh | rogan | rogon josh | rogon, hi: रोगन जोश, ja: ローガンジョシュ, ko: 로간조쉬, ar: روغان جوش }
+    names: { en: roghan josh | rogan | rogon josh | rogon, hi: रोगन जोश, ja: ローガンジョシュ, ko: 로간조쉬, ar: روغان جوش, ru: роган джош }
   bhuna:
     course: main
     method: stewed
@@ -144,7 +144,7 @@ dishes:
     method: stewed
     english: paneer in spinach sauce
     defining: spinach gravy 230, paneer 105
-    names: { en: saag paneer | sag paneer | sag ponir | saag ponir, ru: палак панир, hi: पालक पनीर, ja: パラクパニール | サグパニール, ko: 팔락 파니르, he: פאלאק פניר, ar: بالاك بانير }
+    names: { en: saag paneer | sag paneer | sag ponir | saag ponir, ru: палак панир, hi: पालक पनीर, ja: パラクパニール | サグパニール, ko: 팔락 파니르, he: פאלאק פניר, ar: بالاك بانير, uk: палак панір, bg: палак панир, cs: palak panýr }
   saag gosht:
     course: main
     method: stewed
@@ -289,7 +289,7 @@ dishes:
     english: chickpea curry
     defining: chickpea 190, onion tomato masala 150
     usual: amchur 1
-    names: { en: chole | channa masala | chhole | chole masala | pindi chole | chana curry | chana pindi | pindi chana, hi: चना मसाला | छोले, ja: チャナマサラ, he: צ'אנה מסאלה, ko: 차나마살라 }
+    names: { en: chole | channa masala | chhole | chole masala | pindi chole | chana curry | chana pindi | pindi chana, hi: चना मसाला | छोले, ja: チャナマサラ, he: צ'אנה מסאלה, ko: 차나마살라, ru: чана масала }
   chole bhature:
     course: main
     method: deep-fried
@@ -312,7 +312,7 @@ dishes:
     defining: lentil 170
     usual: water 90, onion 28, tomato 28, ghee 9, tadka 7, masala spices 3
     occasional: cream
-    names: { en: daal | dhal | dahl | dhall | lentil curry | dall | pappu | panchmel dal | dal panchmel | panchratan dal, de: linsencurry | dal | daal | linsendal, ru: дал, ar: دال, hi: दाल | वरण | आमटी | दालमा, ms: kuah dal, ja: ダルカレー | 豆カレー, sv: dal | daal | linsdal, he: דאל }
+    names: { en: daal | dhal | dahl | dhall | lentil curry | dall | pappu | panchmel dal | dal panchmel | panchratan dal, de: linsencurry | dal | daal | linsendal, ru: дал, ar: دال, hi: दाल | वरण | आमटी | दालमा, ms: kuah dal, ja: ダルカレー | 豆カレー, sv: dal | daal | linsdal, he: דאל, uk: дал | дхал, bg: дал, el: νταλ, cs: dál | dhál }
   dal tadka:
     like: dal
     main: toor dal
@@ -326,7 +326,7 @@ dishes:
     english: creamy black lentils
     defining: urad dal 150, butter 18, cream 26
     usual: kidney bean 28, tomato 55, ginger garlic paste 7, masala spices 3, water 50
-    names: { en: daal makhani | dal makhni | black dal | black daal | dal bukhara, hi: दाल मखनी | दाल बुखारा, ko: 달마카니 | 달마크니, th: ดาลมัคนี | ดาลมักคานี, ja: ダルマカニ, ar: دال مخني }
+    names: { en: daal makhani | dal makhni | black dal | black daal | dal bukhara, hi: दाल मखनी | दाल बुखारा, ko: 달마카니 | 달마크니, th: ดาลมัคนี | ดาลมักคานี, ja: ダルマカニ, ar: دال مخني, ru: дал махани }
   kadhi:
     course: main
     method: stewed
@@ -342,14 +342,14 @@ dishes:
     english: dry vegetable curry
     usual: vegetable 200, onion 40, tomato 35, vegetable oil 18, masala spices 5, ginger garlic paste 6
     occasional: ghee, mustard seed, paneer, cashew
-    names: { en: sabji | subzi | mix veg | mixed veg curry | bhajee | thokku | porial | vepudu | niramish | subji | tarkari | torkari | dalna | sabjee, hi: सब्ज़ी | सब्जी | मिक्स वेज, ja: サブジ }
+    names: { en: sabji | subzi | mix veg | mixed veg curry | bhajee | thokku | porial | vepudu | niramish | subji | tarkari | torkari | dalna | sabjee, hi: सब्ज़ी | सब्जी | मिक्स वेज, ja: サブジ, ru: сабджи, cs: sabdží | sabji | subji }
   aloo gobi:
     course: main
     method: stir-fried
     english: potato and cauliflower curry
     defining: potato 120, cauliflower 140
     usual: onion tomato masala 70, vegetable oil 10
-    names: { en: aloo gobhi | alu gobi | gobi aloo, hi: आलू गोभी, ja: アルゴビ, he: אלו גובי, ko: 알루고비 }
+    names: { en: aloo gobhi | alu gobi | gobi aloo, hi: आलू गोभी, ja: アルゴビ, he: אלו גובי, ko: 알루고비, ru: алу гоби }
   aloo matar:
     course: main
     method: stewed
@@ -439,7 +439,7 @@ dishes:
     main: paneer
     english: Indian set meal
     usual: basmati rice 150, roti 80, dal 140, sabzi 120, paneer 45, onion tomato masala 70, raita 65, papadum 10, gulab jamun 40, indian pickle 8
-    names: { ru: тхали, hi: थाली, ja: ターリー, ko: 탈리, he: טאלי }
+    names: { ru: тхали, hi: थाली, ja: ターリー, ko: 탈리, he: טאלי, uk: тхалі, cs: thálí }
   tandoori chicken:
     course: main
     method: roasted
@@ -545,7 +545,7 @@ dishes:
     defining: basmati rice 300, masala spices 6
     usual: chicken 130, yogurt 45, fried onion 16, ghee 14, vegetable oil 8, ginger garlic paste 9, mint 3
     occasional: cashew, almond, egg, raisin, milk
-    names: { en: biriyani | biriani | briyani | dum biryani | biryany | birani | beriani, ru: бирьяни, ar: برياني, he: ביריאני, hi: बिरयानी, id: nasi biryani, ms: nasi briyani | nasi beriani | briyani | beriani | biryani | beryani | briani | beriyani | nasi beriyani | briyani gam | beriani gam | nasi beriani gam, zh: 印度香饭, ja: ビリヤニ, ko: 비리야니 }
+    names: { en: biriyani | biriani | briyani | dum biryani | biryany | birani | beriani, ru: бирьяни, ar: برياني, he: ביריאני, hi: बिरयानी, id: nasi biryani, ms: nasi briyani | nasi beriani | briyani | beriani | biryani | beryani | briani | beriyani | nasi beriyani | briyani gam | beriani gam | nasi beriani gam, zh: 印度香饭, ja: ビリヤニ, ko: 비리야니, uk: бір'яні, bg: биряни, el: μπιριάνι, cs: birjání | biriyani }
   pulao:
     course: side
     method: steamed
@@ -686,14 +686,14 @@ dishes:
     defining: urad dal 40
     usual: vegetable oil 5, salt 0.8
     occasional: wheat flour, asafoetida
-    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka, sv: pappadum, he: פפאדם, ko: 파파담, zh: 印度脆饼, ar: بابادوم }
+    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka, sv: pappadum, he: פפאדם, ko: 파파담, zh: 印度脆饼, ar: بابادوم, ru: пападам, uk: пападам }
   raita:
     course: side
     main: cucumber
     defining: yogurt 115
     usual: cucumber 30, cumin 0.5, salt 0.8
     occasional: chickpea flour
-    names: { en: raitha | boondi raita | pachadi, ru: раита, hi: रायता, ja: ライタ, he: ראיטה, ko: 라이타, zh: 印度酸奶酱, ar: رايتا }
+    names: { en: raitha | boondi raita | pachadi, ru: раита, hi: रायता, ja: ライタ, he: ראיטה, ko: 라이타, zh: 印度酸奶酱, ar: رايتا, uk: райта, bg: райта, el: ράιτα, cs: rajta }
   kachumber:
     course: side
     method: raw
@@ -718,7 +718,7 @@ dishes:
     main: vegetable
     defining: pakora batter 70, vegetable oil 20
     usual: vegetable 85, mint chutney 20, salt 0.8
-    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ, nl: phulauri | phulauries, he: פאקורה, ko: 파코라, ar: باكورا }
+    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ, nl: phulauri | phulauries, he: פאקורה, ko: 파코라, ar: باكورا, uk: пакора, bg: пакора, el: πακόρα }
   onion bhaji:
     course: starter
     method: deep-fried
@@ -1065,7 +1065,7 @@ dishes:
     defining: yogurt 220
     usual: water 60, sugar 24
     occasional: cream, pistachio
-    names: { en: sweet lassi, ru: ласси, ar: لاسي, hi: लस्सी, zh: 拉西, ja: ラッシー, ko: 라씨, he: לאסי }
+    names: { en: sweet lassi, ru: ласси, ar: لاسي, hi: लस्सी, zh: 拉西, ja: ラッシー, ko: 라씨, he: לאסי, uk: ласі | лассі, bg: ласи, el: λάσι }
   mango lassi:
     like: lassi
     defining: mango 100
@@ -1083,7 +1083,7 @@ dishes:
     english: spiced milk tea
     defining: tea 120, milk 95
     usual: sugar 13, ginger 2, cardamom 0.3
-    names: { en: masala tea | cutting chai | karak chai | karak | karak tea | doodh patti | chai | iced chai | chai tea, ru: масала чай | чай масала, ar: كرك | شاي كرك | شاي عدني, hi: मसाला चाय | अदरक चाय | चाय, ja: マサラチャイ, he: צ'אי, ko: 짜이 | 마살라차이, zh: 印度奶茶 }
+    names: { en: masala tea | cutting chai | karak chai | karak | karak tea | doodh patti | chai | iced chai | chai tea, ru: масала чай | чай масала, ar: كرك | شاي كرك | شاي عدني, hi: मसाला चाय | अदरक चाय | चाय, ja: マサラチャイ, he: צ'אי, ko: 짜이 | 마살라차이, zh: 印度奶茶, uk: чай масала | масала чай, cs: masala čaj }
   nimbu pani:
     course: drink
     english: Indian lime water

@@ -11,7 +11,7 @@ dishes:
     defining: rice 290, vegetable oil 22
     usual: sweet soy sauce 18, egg 55, chicken 50, shallot 16, garlic 5, chili 5, shrimp paste 2, prawn crackers 8, cucumber 20, salt 2.9
     occasional: shrimp, oyster sauce, candlenut, dried anchovy, peanut
-    names: { de: nasi goreng, nl: nasi goreng | nasi, ru: наси горенг, id: nasi goreng | nasgor | magelangan | nasi mawut | mawut | nasigoreng | nasi grg | nasreng | ns goreng | ns grg | sego goreng | nasi ruwet, ms: nasi goreng | ng | n g, zh: 印尼炒饭, ja: ナシゴレン, ko: 나시고랭 | 나시고렝, he: נאסי גורנג, ar: ناسي جورينج }
+    names: { de: nasi goreng, nl: nasi goreng | nasi, ru: наси горенг, id: nasi goreng | nasgor | magelangan | nasi mawut | mawut | nasigoreng | nasi grg | nasreng | ns goreng | ns grg | sego goreng | nasi ruwet, ms: nasi goreng | ng | n g, zh: 印尼炒饭, ja: ナシゴレン, ko: 나시고랭 | 나시고렝, he: נאסי גורנג, ar: ناسي جورينج, uk: насі горенг }
   mie goreng:
     course: main
     method: stir-fried

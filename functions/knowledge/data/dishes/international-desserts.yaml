@@ -89,7 +89,7 @@ dishes:
     defining: dark chocolate 42, egg 40
     usual: butter 28, sugar 30, wheat flour 20, ice cream 65
     occasional: almond, hazelnut
-    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant | mi-cuit au caramel | mi-cuit chocolat | le moelleux, it: tortino al cioccolato | cuore caldo, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан | шоколадный флан, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ | フォンダン, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา | ช็อกลาวา, pl: fondant czekoladowy | fondant, uk: фондан }
+    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant | mi-cuit au caramel | mi-cuit chocolat | le moelleux, it: tortino al cioccolato | cuore caldo, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан | шоколадный флан | фондант, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας | μουαλέ, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ | フォンダン, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา | ช็อกลาวา, pl: fondant czekoladowy | fondant, uk: фондан | фондант }
 
   brownie:
     course: dessert
@@ -105,7 +105,7 @@ dishes:
     defining: ice cream 140
     usual: chocolate sauce 28, whipped cream 15
     occasional: peanut, almond, wafer
-    names: { en: ice cream sundae | hot fudge sundae | parfait sundae | ice cream parfait | coupe glacée, es: copa de helado | copa de la casa | copa helada, fr: coupe glacée | dame blanche | melba | nos coupes | les coupes | coupes glacées, it: coppa gelato | coppa di gelato | coppa alla fragola | coppa all'amarena | coppa al cioccolato | coppa al caffè | coppa amarena | coppa spagnola | coppa caffè | coppa stracciatella | coppa fragola | coppa cioccolato | coppa crema | cocco ripieno | coppe gelato, de: eisbecher | erdbeerbecher | schokobecher | nussbecher | früchtebecher | amarenabecher | krokantbecher | eierlikörbecher | himbeerbecher | kirschbecher | walnussbecher | coupe dänemark, pt: taça de sorvete, nl: ijscoupe, pl: puchar lodowy | deser lodowy, cs: zmrzlinový pohár | pohár, bg: мелба, ar: صنداي, th: ซันเด | ซันเดย์ | พาเฟ่ต์ | พาร์เฟ่ต์ | พาเฟ่ | พาร์เฟ่, zh: 圣代 | 新地, ja: サンデー | パフェ, ko: 선데 | 파르페, tr: kup, hi: संडे, sv: glasscoupe | coupe, he: סאנדיי }
+    names: { en: ice cream sundae | hot fudge sundae | parfait sundae | ice cream parfait | coupe glacée, es: copa de helado | copa de la casa | copa helada, fr: coupe glacée | dame blanche | melba | nos coupes | les coupes | coupes glacées, it: coppa gelato | coppa di gelato | coppa alla fragola | coppa all'amarena | coppa al cioccolato | coppa al caffè | coppa amarena | coppa spagnola | coppa caffè | coppa stracciatella | coppa fragola | coppa cioccolato | coppa crema | cocco ripieno | coppe gelato, de: eisbecher | erdbeerbecher | schokobecher | nussbecher | früchtebecher | amarenabecher | krokantbecher | eierlikörbecher | himbeerbecher | kirschbecher | walnussbecher | coupe dänemark, pt: taça de sorvete, nl: ijscoupe, pl: puchar lodowy | deser lodowy, cs: zmrzlinový pohár | pohár, bg: мелба, ar: صنداي, th: ซันเด | ซันเดย์ | พาเฟ่ต์ | พาร์เฟ่ต์ | พาเฟ่ | พาร์เฟ่, zh: 圣代 | 新地, ja: サンデー | パフェ, ko: 선데 | 파르페, tr: kup, hi: संडे, sv: glasscoupe | coupe, he: סאנדיי, ru: санди, uk: санді }
 
   soft serve:
     course: dessert
@@ -127,25 +127,25 @@ dishes:
     defining: yogurt 140
     usual: sugar 26, milk 20
     occasional: almond, peanut
-    names: { en: froyo, es: yogur helado, fr: yaourt glacé, ja: フローズンヨーグルト, he: פרוזן יוגורט | יוגורט קפוא, ar: فروزن يوجرت }
+    names: { en: froyo, es: yogur helado, fr: yaourt glacé, ja: フローズンヨーグルト, he: פרוזן יוגורט | יוגורט קפוא, ar: فروزن يوجرت, ru: замороженный йогурт, el: παγωμένο γιαούρτι, pl: mrożony jogurt, cs: mražený jogurt }
 
   ice pop:
     course: dessert
     usual: juice 60, sugar 10, water 15
     occasional: milk
-    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo | es kul kul, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון }
+    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo | es kul kul, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון, ru: фруктовый лёд, uk: фруктовий лід }
 
   fruit salad:
     course: dessert
     method: raw
     usual: melon 60, pineapple 40, grape 30, strawberry 30, apple 30
-    names: { en: fruit cup | fresh fruit bowl | fruit plate | fruit platter | fruit pot | fruit cocktail | fresh fruit salad | fruit bowl | fruit medley | fruit bag | melon medley, es: macedonia | ensalada de frutas | cóctel de frutas, fr: salade de fruits, it: macedonia, de: obstsalat | fruchtsalat, pt: salada de frutas, nl: fruitsalade, sv: fruktsallad, pl: sałatka owocowa, cs: ovocný salát, ru: фруктовый салат | фруктовая тарелка, bg: плодова салата, el: φρουτοσαλάτα, tr: meyve tabağı | meyve salatası, ar: سلطة فواكه | فروت سلاط, he: סלט פירות | פלטת פירות, zh: 水果拼盘 | 果盘, hi: फ्रूट सलाद, th: ฟรุตสลัด, ja: フルーツポンチ }
+    names: { en: fruit cup | fresh fruit bowl | fruit plate | fruit platter | fruit pot | fruit cocktail | fresh fruit salad | fruit bowl | fruit medley | fruit bag | melon medley, es: macedonia | ensalada de frutas | cóctel de frutas, fr: salade de fruits, it: macedonia, de: obstsalat | fruchtsalat, pt: salada de frutas, nl: fruitsalade, sv: fruktsallad, pl: sałatka owocowa, cs: ovocný salát, ru: фруктовый салат | фруктовая тарелка, bg: плодова салата, el: φρουτοσαλάτα, tr: meyve tabağı | meyve salatası, ar: سلطة فواكه | فروت سلاط, he: סלט פירות | פלטת פירות, zh: 水果拼盘 | 果盘, hi: फ्रूट सलाद, th: ฟรุตสลัด, ja: フルーツポンチ, uk: фруктовий салат }
 
   fruit jelly:
     course: dessert
     defining: gelatin 3
     usual: water 110, sugar 22, juice 20
-    names: { en: jello | jell-o | jelly dessert | gelatin dessert, de: götterspeise | wackelpudding, pl: galaretka, ru: желе, el: ζελέ, zh: 果冻, ja: ゼリー, ko: 젤리 | 쁘띠첼 | 과일푸딩 | 워터젤리, vi: rau câu dừa | thạch rau câu | đông sương, id: jeli | jelly | nutrijell, ms: jeli | agar agar buah, th: เยลลี่ | เจลลี่ | ปีโป้, bg: желиран десерт | желирани плодове, es: gelatina de, tr: jöle | bici bici, ar: جلو }
+    names: { en: jello | jell-o | jelly dessert | gelatin dessert, de: götterspeise | wackelpudding, pl: galaretka, ru: желе, el: ζελέ, zh: 果冻, ja: ゼリー, ko: 젤리 | 쁘띠첼 | 과일푸딩 | 워터젤리, vi: rau câu dừa | thạch rau câu | đông sương, id: jeli | jelly | nutrijell, ms: jeli | agar agar buah, th: เยลลี่ | เจลลี่ | ปีโป้, bg: желиран десерт | желирани плодове, es: gelatina de, tr: jöle | bici bici, ar: جلو, uk: желе, cs: ovocné želé }
 
   rice pudding:
     course: dessert
@@ -158,7 +158,7 @@ dishes:
   fruit tart:
     like: tart
     defining: fruit 60
-    names: { es: tarta de frutas, fr: tarte aux fruits, it: crostata di frutta, de: obstkuchen | obsttorte, ja: フルーツタルト, nl: slof | aardbeienslof, tr: meyveli tart }
+    names: { es: tarta de frutas, fr: tarte aux fruits, it: crostata di frutta, de: obstkuchen | obsttorte, ja: フルーツタルト, nl: slof | aardbeienslof, tr: meyveli tart, el: τάρτα φρούτων, cs: ovocný košíček, ru: фруктовая корзиночка }
 
   chocolate truffles:
     course: dessert
@@ -166,7 +166,7 @@ dishes:
     defining: dark chocolate 32
     usual: cream 16, butter 4, cocoa 2
     occasional: hazelnut, almond, peanut
-    names: { en: bonbons | petits fours | rum truffle, es: trufas de chocolate | bombones | trufas con nata | trufas heladas, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, tr: truff, he: טראפלס | טראפלס שוקולד }
+    names: { en: bonbons | petits fours | rum truffle, es: trufas de chocolate | bombones | trufas con nata | trufas heladas, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, tr: truff, he: טראפלס | טראפלס שוקולד, ru: шоколадные трюфели | конфеты трюфель, el: τρουφάκια, cs: čokoládové lanýže, pl: trufle czekoladowe }
 
   yogurt parfait:
     course: dessert
@@ -192,14 +192,14 @@ dishes:
     course: snack
     usual: cornflakes 40, milk 180, wheat 8
     occasional: almond
-    names: { en: cereal | cereal with milk, ko: 씨리얼 | 첵스 | 후레이크 | 초코첵스 | 우유시리얼 | 시리얼우유, he: דגני בוקר }
+    names: { en: cereal | cereal with milk, ko: 씨리얼 | 첵스 | 후레이크 | 초코첵스 | 우유시리얼 | 시리얼우유, he: דגני בוקר, ru: сухой завтрак, pl: płatki śniadaniowe, el: δημητριακά πρωινού }
 
   cereal bar:
     course: snack
     defining: oats 24
     usual: golden syrup 12, dried fruit 8, vegetable oil 5, almond 6
     occasional: peanut, soy lecithin, milk powder, sesame
-    names: { en: granola bar | energy bar | protein bar | muesli bar, de: müsliriegel, ko: 크런치바 | 에너지바 | 곡물바 | 시리얼바, bg: протеинов бар, he: חטיף אנרגיה | חטיף גרנולה }
+    names: { en: granola bar | energy bar | protein bar | muesli bar, de: müsliriegel, ko: 크런치바 | 에너지바 | 곡물바 | 시리얼바, bg: протеинов бар, he: חטיף אנרגיה | חטיף גרנולה, ru: злаковый батончик | батончик мюсли, uk: злаковий батончик, cs: müsli tyčinka, pl: batonik zbożowy, el: μπάρα δημητριακών }
 
   energy balls:
     course: snack
@@ -207,14 +207,14 @@ dishes:
     defining: date 30
     usual: almond 12, cashew 8, oats 8, cocoa 3
     occasional: peanut butter, sesame
-    names: { en: protein balls | bliss balls | energy bites | protein bites, bg: сурови бонбони, he: כדורי תמרים | כדורי אנרגיה }
+    names: { en: protein balls | bliss balls | energy bites | protein bites, bg: сурови бонбони, he: כדורי תמרים | כדורי אנרגיה, cs: raw kuličky, pl: kulki mocy, ru: энергетические шарики }
 
   dessert cream:
     course: dessert
     generic: true
     usual: milk 70, cream 45, sugar 18, cornstarch 5
     occasional: egg yolk, gelatin, quark
-    names: { en: junket | blancmange | flummery | angel delight, de: vanillequark | dessertcreme | fruchtcreme | himbeercreme | erdbeercreme | mangocreme | zitronencreme | schokocreme | stracciatellacreme | joghurtcreme | karamellcreme | vanillecreme | cremespeise | cremedessert | milchcreme | cappuccinocreme | mokkacreme | schichtdessert | dessert im glas | becherdessert, bg: домашен крем | крем ванилия | крем шоколад | шоколадов крем | ванилов крем | млечен крем | крем нишесте | десертен крем | крем какао, fr: blanc-manger | crémeux citron | crémeux au citron | crémeux chocolat | crémeux au chocolat, it: cremino | cremoso al }
+    names: { en: junket | blancmange | flummery | angel delight, de: vanillequark | dessertcreme | fruchtcreme | himbeercreme | erdbeercreme | mangocreme | zitronencreme | schokocreme | stracciatellacreme | joghurtcreme | karamellcreme | vanillecreme | cremespeise | cremedessert | milchcreme | cappuccinocreme | mokkacreme | schichtdessert | dessert im glas | becherdessert, bg: домашен крем | крем ванилия | крем шоколад | шоколадов крем | ванилов крем | млечен крем | крем нишесте | десертен крем | крем какао, fr: blanc-manger | crémeux citron | crémeux au citron | crémeux chocolat | crémeux au chocolat, it: cremino | cremoso al, cs: dezertní krém }
 
   chocolate pudding:
     course: dessert
@@ -267,14 +267,14 @@ dishes:
     defining: apple 180
     usual: sugar 14, butter 8, raisin 10, walnut 8
     occasional: custard, marzipan
-    names: { es: manzana asada, de: bratapfel, ru: печёное яблоко }
+    names: { es: manzana asada, de: bratapfel, ru: печёное яблоко, uk: печене яблуко | запечене яблуко, bg: печена ябълка, el: ψητό μήλο }
 
   poached pear:
     course: dessert
     defining: pear 160
     usual: red wine 50, sugar 24
     occasional: cream
-    names: { es: peras al vino, fr: poire pochée, nl: stoofpeertjes }
+    names: { es: peras al vino, fr: poire pochée, nl: stoofpeertjes, ru: груша в вине, uk: груша у вині, el: αχλάδι ποσέ, pl: gruszka w winie, cs: hruška ve víně }
 
   chocolate tart:
     course: dessert
@@ -306,13 +306,13 @@ dishes:
     defining: puff pastry 38, whipped cream 38
     usual: sugar 6
     occasional: meringue
-    names: { de: schaumrolle, pl: rurka z kremem, ru: трубочка с кремом | трубочка | трубочки, uk: трубочка | трубочки, it: cannoncini | cannoncino, bg: фунийки с крем | фунийка с крем, es: xuixo | chucho de crema | cuerno de crema | suso | pepito de crema, pt: canudo, th: ครีมฮอร์น }
+    names: { de: schaumrolle, pl: rurka z kremem, ru: трубочка с кремом | трубочка | трубочки, uk: трубочка | трубочки, it: cannoncini | cannoncino, bg: фунийки с крем | фунийка с крем, es: xuixo | chucho de crema | cuerno de crema | suso | pepito de crema, pt: canudo, th: ครีมฮอร์น, el: κορνέ }
 
   rum balls:
     course: dessert
     pieces: 3
     usual: graham cracker 30, chocolate 15, pecan 10, sugar 10, rum 5
-    names: { en: bourbon balls }
+    names: { en: bourbon balls, cs: rumové kuličky }
 
   sans rival:
     course: dessert

@@ -26,7 +26,7 @@ dishes:
     course: drink
     usual: whey 30, milk 280, banana 70
     occasional: peanut butter, almond milk, soy protein, oats
-    names: { en: protein smoothie, he: שייק חלבון }
+    names: { en: protein smoothie, he: שייק חלבון, ru: протеиновый коктейль, uk: протеїновий коктейль, bg: протеинов шейк, pl: koktajl proteinowy, cs: proteinový koktejl }
 
   latte:
     course: drink
@@ -46,13 +46,13 @@ dishes:
     course: drink
     main: milk
     defining: milk 160, espresso 55
-    names: { ru: флэт уайт, uk: флет вайт, ar: فلات وايت, zh: 澳白 | 馥芮白, ja: フラットホワイト, ko: 플랫화이트, en: magic coffee, he: פלאט וייט, th: แฟลตไวท์ }
+    names: { ru: флэт уайт, uk: флет вайт, ar: فلات وايت, zh: 澳白 | 馥芮白, ja: フラットホワイト, ko: 플랫화이트, en: magic coffee, he: פלאט וייט, th: แฟลตไวท์, bg: флет уайт, el: φλατ γουάιτ }
 
   macchiato:
     course: drink
     main: milk
     defining: espresso 40, milk 30
-    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar | piccolo coffee, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו | קורטדו, th: มัคคิอาโต้ | แมคคิอาโต้ | มัคคิเอโต้ | มาคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또, tr: makiyato }
+    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar | piccolo coffee, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו | קורטדו, th: มัคคิอาโต้ | แมคคิอาโต้ | มัคคิเอโต้ | มาคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또, tr: makiyato, uk: макіато }
 
   caramel macchiato:
     like: latte
@@ -72,7 +72,7 @@ dishes:
     defining: milk 260, espresso 45, chocolate syrup 35
     usual: whipped cream 20
     occasional: soy lecithin
-    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino | moka, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ | モカ, ko: 카페모카 | 모카, tr: moka }
+    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino | moka, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ | モカ, ko: 카페모카 | 모카, tr: moka, uk: мокко | мокачино, el: μόκα }
 
   iced coffee:
     course: drink
@@ -97,7 +97,7 @@ dishes:
     course: drink
     defining: coffee 130, whiskey 40, cream 30
     usual: brown sugar 10
-    names: { es: café irlandés, cs: irská káva, ru: айриш кофе | ирландский кофе | кофе по-ирландски, de: pharisäer | rüdesheimer kaffee | fiaker kaffee | schümli pflümli, ja: アイリッシュコーヒー }
+    names: { es: café irlandés, cs: irská káva, ru: айриш кофе | ирландский кофе | кофе по-ирландски, de: pharisäer | rüdesheimer kaffee | fiaker kaffee | schümli pflümli, ja: アイリッシュコーヒー, uk: айріш кава | ірландська кава | кава по-ірландськи, pl: kawa po irlandzku, bg: ирландско кафе }
 
   hot chocolate:
     course: drink
@@ -132,7 +132,7 @@ dishes:
     course: drink
     defining: tea 330
     usual: sugar 20, lemon 10
-    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo | estathé, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай | липтон | нести, bg: студен чай | нести | фюз тий, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר | פיוז טי | נסטי | אייס טי, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว | ชาดำเย็น | เนสที | ไอซ์ที, zh: 冰红茶 }
+    names: { en: ice tea | sweet tea, es: té helado | té frío | nestea | fuze tea, fr: thé glacé, it: tè freddo | estathé, de: eistee, pt: chá gelado, nl: ijsthee, sv: iste, pl: herbata mrożona, cs: ledový čaj, ru: холодный чай | липтон | нести, bg: студен чай | нести | фюз тий, el: κρύο τσάι, tr: soğuk çay, ar: شاي مثلج | آيس تي, he: תה קר | פיוז טי | נסטי | אייס טי, ja: アイスティー, ko: 아이스티 | 빙홍차 | 삥홍차, vi: trà chanh | trà vải | trà dâu | lipton, hi: आइस टी, th: ชามะนาว | ชาดำเย็น | เนสที | ไอซ์ที, zh: 冰红茶, uk: холодний чай | айс ті }
 
   lemonade:
     course: drink
@@ -150,14 +150,14 @@ dishes:
     course: drink
     usual: juice 200, water 120, sugar 20
     occasional: rum
-    names: { en: punch, es: ponche | naranjada | piñada, de: punsch, ru: пунш, th: พั้นช์ | พันช์ | พั้นซ์, zh: 菠萝冰 | 杂果宾治 | 什果宾治 }
+    names: { en: punch, es: ponche | naranjada | piñada, de: punsch, ru: пунш, th: พั้นช์ | พันช์ | พั้นซ์, zh: 菠萝冰 | 杂果宾治 | 什果宾治, uk: пунш | крюшон, bg: пунш, cs: punč, pl: poncz, el: παντς }
 
   cocktail:
     course: drink
     generic: true
     usual: spirits 50, juice 80, syrup 20, ice 60
     occasional: egg white, liqueur
-    names: { en: mixed drink | long drink | fizz | swizzle | libation | nightcap | tipple | aperitivo cocktail, es: cóctel | combinado | cubata | trago, fr: cocktail, it: cocktail, de: cocktail | longdrink, pt: coquetel | drinque | rabo de galo | bombeirinho | porto tónico, nl: cocktail, sv: cocktail, pl: koktajl, cs: koktejl, ru: коктейль, uk: коктейль, bg: коктейл, el: κοκτέιλ, tr: kokteyl, ar: كوكتيل, he: קוקטייל, hi: कॉकटेल, th: ค็อกเทล, vi: cốc tai, id: koktail, ms: koktel, zh: 鸡尾酒, ja: カクテル | カシスオレンジ | カシオレ | ファジーネーブル | カシスウーロン | ジンバック | ジンリッキー | キティ | ソルティドッグ | ブルドッグ, ko: 칵테일 }
+    names: { en: mixed drink | long drink | fizz | swizzle | libation | nightcap | tipple | aperitivo cocktail, es: cóctel | combinado | cubata | trago, fr: cocktail, it: cocktail, de: cocktail | longdrink, pt: coquetel | drinque | rabo de galo | bombeirinho | porto tónico, nl: cocktail, sv: cocktail, pl: koktajl, cs: koktejl, ru: коктейль | голубая лагуна | камикадзе | сайдкар, uk: коктейль | блакитна лагуна | камікадзе | сайдкар | лонг дрінк, bg: коктейл, el: κοκτέιλ, tr: kokteyl, ar: كوكتيل, he: קוקטייל, hi: कॉकटेल, th: ค็อกเทล, vi: cốc tai, id: koktail, ms: koktel, zh: 鸡尾酒, ja: カクテル | カシスオレンジ | カシオレ | ファジーネーブル | カシスウーロン | ジンバック | ジンリッキー | キティ | ソルティドッグ | ブルドッグ, ko: 칵테일 }
 
   mocktail:
     course: drink
@@ -175,13 +175,13 @@ dishes:
     course: drink
     defining: tequila 55, lime juice 30
     usual: orange liqueur 25, syrup 30, salt 1
-    names: { en: frozen margarita | margarita cocktail, ja: マルガリータ, ko: 마가리타 }
+    names: { en: frozen margarita | margarita cocktail, ja: マルガリータ, ko: 마가리타, ru: коктейль маргарита, uk: коктейль маргарита }
 
   martini:
     course: drink
     usual: gin 70, vermouth 14, olive 6
     occasional: vodka
-    names: { en: dry martini | dirty martini | vesper, ru: мартини, zh: 马天尼, ja: マティーニ, ko: 마티니, he: מרטיני }
+    names: { en: dry martini | dirty martini | vesper, ru: мартини, zh: 马天尼, ja: マティーニ, ko: 마티니, he: מרטיני, uk: мартіні, bg: мартини, el: μαρτίνι }
 
   espresso martini:
     course: drink
@@ -199,7 +199,7 @@ dishes:
     course: drink
     defining: bourbon 60
     usual: sugar 5, bitters 1, orange zest 1
-    names: { en: sazerac, ru: олд фэшн }
+    names: { en: sazerac, ru: олд фэшн, uk: олд фешн }
 
   manhattan:
     course: drink
@@ -210,13 +210,13 @@ dishes:
   negroni:
     course: drink
     defining: gin 30, campari 30, vermouth 30
-    names: { en: negroni sbagliato, ru: негрони, ja: ネグローニ, zh: 尼格罗尼, it: sbagliato | negroni sbagliato, he: נגרוני, ko: 네그로니 }
+    names: { en: negroni sbagliato, ru: негрони, ja: ネグローニ, zh: 尼格罗尼, it: sbagliato | negroni sbagliato, he: נגרוני, ko: 네그로니, uk: негроні, bg: негрони, el: νεγκρόνι }
 
   spritz:
     course: drink
     defining: prosecco 100
     usual: aperol 55, sparkling water 30
-    names: { en: aperol spritz | hugo | campari spritz, ru: апероль шприц, he: שפריץ }
+    names: { en: aperol spritz | hugo | campari spritz, ru: апероль шприц, he: שפריץ, uk: апероль шприц | апероль спріц, bg: аперол шприц, el: σπριτς }
 
   wine spritzer:
     course: drink
@@ -227,52 +227,52 @@ dishes:
     course: drink
     defining: gin 50, tonic water 170
     usual: lime 8
-    names: { en: gin tonic, ru: джин-тоник, zh: 金汤力, ja: ジントニック, ko: 진토닉, he: ג'ין טוניק }
+    names: { en: gin tonic, ru: джин-тоник, zh: 金汤力, ja: ジントニック, ko: 진토닉, he: ג'ין טוניק, uk: джин-тонік, bg: джин тоник, el: τζιν τόνικ }
 
   cuba libre:
     course: drink
     defining: rum 50, cola 160
     usual: lime 8
-    names: { en: rum and coke, ru: куба либре, ja: キューバリブレ }
+    names: { en: rum and coke, ru: куба либре, ja: キューバリブレ, uk: куба лібре, bg: куба либре }
 
   daiquiri:
     course: drink
     defining: rum 55, lime juice 25
     usual: syrup 25
     occasional: strawberry
-    names: { ru: дайкири, ja: ダイキリ, ko: 다이키리 }
+    names: { ru: дайкири, ja: ダイキリ, ko: 다이키리, uk: дайкірі, bg: дайкири, el: ντάκιρι }
 
   piña colada:
     course: drink
     defining: rum 50, pineapple juice 120, coconut cream 45
     usual: sugar 20
     occasional: cream
-    names: { en: pina colada | colada, ru: пина колада, ja: ピニャコラーダ, he: פינה קולדה, ko: 피나콜라다, th: พีน่าโคลาด้า }
+    names: { en: pina colada | colada, ru: пина колада, ja: ピニャコラーダ, he: פינה קולדה, ko: 피나콜라다, th: พีน่าโคลาด้า, uk: піна колада, bg: пиня колада, el: πίνα κολάντα }
 
   mai tai:
     course: drink
     defining: rum 60
     usual: orange liqueur 15, lime juice 22, syrup 18, almond 3
     occasional: pineapple juice
-    names: { ru: май тай }
+    names: { ru: май тай, uk: май тай }
 
   cosmopolitan:
     course: drink
     defining: vodka 45, cranberry juice 35
     usual: orange liqueur 18, lime juice 12
-    names: { en: cosmo | sea breeze, ru: космополитен }
+    names: { en: cosmo | sea breeze, ru: космополитен, uk: космополітен, el: κοσμοπόλιταν }
 
   moscow mule:
     course: drink
     defining: vodka 50, ginger beer 140
     usual: lime juice 14
-    names: { en: mule | dark and stormy, ja: モスコミュール, ko: 모스코뮬 }
+    names: { en: mule | dark and stormy, ja: モスコミュール, ko: 모스코뮬, ru: московский мул }
 
   whiskey sour:
     course: drink
     defining: whiskey 55, lemon juice 25
     usual: syrup 20, egg white 18
-    names: { en: whisky sour | new york sour | rye whiskey sour | rye sour | boston sour, ru: виски сауэр, he: וויסקי סאוור }
+    names: { en: whisky sour | new york sour | rye whiskey sour | rye sour | boston sour, ru: виски сауэр, he: וויסקי סאוור, uk: віскі сауер, bg: уиски сауър }
 
   amaretto sour:
     course: drink
@@ -291,7 +291,7 @@ dishes:
     defining: vodka 45, tomato juice 160
     usual: worcestershire sauce 4, hot sauce 2, lemon juice 10, celery 15, salt 1
     occasional: clam, horseradish
-    names: { en: bloody maria, ru: кровавая мэри, ja: ブラッディメアリー }
+    names: { en: bloody maria, ru: кровавая мэри, ja: ブラッディメアリー, uk: кривава мері, bg: блъди мери, cs: krvavá mary, pl: krwawa mary }
 
   mimosa:
     course: drink
@@ -301,7 +301,7 @@ dishes:
   bellini:
     course: drink
     defining: prosecco 105, peach 50
-    names: { ru: беллини }
+    names: { ru: беллини, uk: белліні }
 
   french 75:
     course: drink
@@ -317,13 +317,13 @@ dishes:
     course: drink
     defining: vodka 18, gin 18, rum 18, tequila 18
     usual: orange liqueur 18, lemon juice 25, syrup 22, cola 60
-    names: { en: long island, ru: лонг айленд, zh: 长岛冰茶 }
+    names: { en: long island, ru: лонг айленд, zh: 长岛冰茶, uk: лонг айленд }
 
   tequila sunrise:
     course: drink
     defining: tequila 45, orange juice 130
     usual: grenadine 15
-    names: { ru: текила санрайз, ja: テキーラサンライズ }
+    names: { ru: текила санрайз, ja: テキーラサンライズ, uk: текіла санрайз }
 
   paloma:
     course: drink
@@ -334,17 +334,17 @@ dishes:
     course: drink
     defining: vodka 40
     usual: liqueur 20, orange juice 60, cranberry juice 60
-    names: { en: woo woo, ru: секс на пляже }
+    names: { en: woo woo, ru: секс на пляже, uk: секс на пляжі, bg: секс на плажа }
 
   screwdriver:
     course: drink
     defining: vodka 50, orange juice 150
-    names: { ja: スクリュードライバー }
+    names: { ja: スクリュードライバー, ru: отвёртка, uk: викрутка }
 
   white russian:
     course: drink
     defining: vodka 45, coffee liqueur 25, cream 30
-    names: { en: mudslide | colorado bulldog | bushwacker | springbokkie, ru: белый русский, ko: 화이트러시안, ja: ホワイトルシアン }
+    names: { en: mudslide | colorado bulldog | bushwacker | springbokkie, ru: белый русский, ko: 화이트러시안, ja: ホワイトルシアン, uk: білий росіянин, bg: бял руснак }
 
   mint julep:
     course: drink
@@ -362,7 +362,7 @@ dishes:
     course: drink
     defining: whiskey 45
     usual: water 150, honey 18, lemon juice 15
-    names: { en: grog, ru: грог | тодди }
+    names: { en: grog, ru: грог | тодди, uk: грог, bg: грог, pl: grog, cs: grog }
 
   mulled wine:
     course: drink
@@ -374,13 +374,13 @@ dishes:
   shandy:
     course: drink
     defining: beer 250, lemon-lime soda 220
-    names: { en: radler | lager top | snakebite | black velvet cocktail | black and tan | boilermaker, es: clara con limón | clara de limón | clara de cerveza, fr: panaché | monaco, de: radler | alsterwasser | russ | russn | alster | panaché, ja: シャンディガフ }
+    names: { en: radler | lager top | snakebite | black velvet cocktail | black and tan | boilermaker, es: clara con limón | clara de limón | clara de cerveza, fr: panaché | monaco, de: radler | alsterwasser | russ | russn | alster | panaché, ja: シャンディガフ, ru: радлер, uk: радлер }
 
   eggnog:
     course: drink
     defining: milk 130, egg 35
     usual: cream 40, sugar 24, rum 25, nutmeg 0.2
-    names: { en: egg nog | eggnogg | tom and jerry | ponche de crème | ponche crema, es: rompope | ponche crema, de: eierpunsch, pt: gemada, ko: 에그노그, ja: エッグノッグ }
+    names: { en: egg nog | eggnogg | tom and jerry | ponche de crème | ponche crema, es: rompope | ponche crema, de: eierpunsch, pt: gemada, ko: 에그노그, ja: エッグノッグ, ru: эгг-ног, uk: ег-ног }
 
   pumpkin spice latte:
     like: latte

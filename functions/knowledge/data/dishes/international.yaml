@@ -29,7 +29,7 @@ dishes:
     generic: true
     usual: chicken stock 300, carrot 15
     occasional: beef stock
-    names: { en: consommé | bouillon | clear soup | stock | potlikker | pot liquor | brodo | court bouillon | brodetto broth, es: caldo | consomé, fr: bouillon | consommé, it: brodo, de: brühe | kraftbrühe, pt: caldo | caldinho, nl: bouillon, sv: buljong, pl: bulion | wywar, cs: vývar, ru: бульон, uk: бульйон, bg: бульон, el: ζωμός, tr: konsome, ar: مرق, he: ציר | קונסומה | מרק צח, hi: यखनी | क्लियर सूप, th: น้ำซุป | น้ำใส, vi: nước dùng | nước lèo | nước lẩu | nước súp, id: kaldu, ms: air rebusan, zh: 清汤, ja: コンソメ, ko: 콩소메 }
+    names: { en: consommé | bouillon | clear soup | stock | potlikker | pot liquor | brodo | court bouillon | brodetto broth, es: caldo | consomé, fr: bouillon | consommé, it: brodo, de: brühe | kraftbrühe, pt: caldo | caldinho, nl: bouillon, sv: buljong, pl: bulion | wywar, cs: vývar | drůbeží vývar, ru: бульон, uk: бульйон, bg: бульон, el: ζωμός, tr: konsome, ar: مرق, he: ציר | קונסומה | מרק צח, hi: यखनी | क्लियर सूप, th: น้ำซุป | น้ำใส, vi: nước dùng | nước lèo | nước lẩu | nước súp, id: kaldu, ms: air rebusan, zh: 清汤, ja: コンソメ, ko: 콩소메 }
 
   stew:
     course: main
@@ -63,7 +63,7 @@ dishes:
     defining: bread 60
     usual: butter 6, tomato 20, lettuce 8
     occasional: mayonnaise, cheese
-    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita | zapatilla | tostada con | tostadas con | tostada | tostadas | tostá | tostás | llesca | llesques | tostón de pan | media de jamón | media con | entera con | media de tomate | media de aceite, fr: tartine, it: crostone, de: belegtes brot | butterbrot | bemme | knifte | maurerbrot | butterbemme, ru: канапе, uk: канапка, ja: オープンサンド, ko: 오픈샌드위치 | 까나페 | 카나페, pt: tiborna, he: טרטין | כריך פתוח, tr: kanepe }
+    names: { en: open-faced sandwich | canapé | open face | open faced, es: tosta | montadito | montado | pincho | pintxo | pulga | pulguita | zapatilla | tostada con | tostadas con | tostada | tostadas | tostá | tostás | llesca | llesques | tostón de pan | media de jamón | media con | entera con | media de tomate | media de aceite, fr: tartine, it: crostone, de: belegtes brot | butterbrot | bemme | knifte | maurerbrot | butterbemme, ru: канапе, uk: канапка | канапе, ja: オープンサンド, ko: 오픈샌드위치 | 까나페 | 카나페, pt: tiborna, he: טרטין | כריך פתוח, tr: kanepe, el: καναπεδάκια, pl: tartinka | tartinki }
 
   wrap:
     course: main
@@ -116,7 +116,7 @@ dishes:
     generic: true
     usual: chicken 180, bell pepper 35, onion 30, vegetable oil 10, salt 1.5
     occasional: yogurt, soy sauce
-    names: { en: brochette | on a stick, es: brocheta | chuzo, fr: brochette, it: spiedino | spiedini, de: spieß | spiess | grillspieß, pt: espetinho | espeto | espetada | churrasquinho, nl: spies | spiesje, sv: spett | grillspett, cs: špíz, ru: шашлычок | шашлычки, uk: шашличок, bg: шишче | шиш, el: σουβλάκια, ar: سيخ | أسياخ, he: שיפוד, hi: स्क्यूअर, th: เสียบไม้, vi: xiên, id: tusuk, ms: cucuk, ja: ブロシェット, ko: 꼬치 }
+    names: { en: brochette | on a stick, es: brocheta | chuzo, fr: brochette, it: spiedino | spiedini, de: spieß | spiess | grillspieß, pt: espetinho | espeto | espetada | churrasquinho, nl: spies | spiesje, sv: spett | grillspett, cs: špíz, ru: шашлычок | шашлычки, uk: шашличок, bg: шишче | шиш, el: σουβλάκια, ar: سيخ | أسياخ, he: שיפוד, hi: स्क्यूअर, th: เสียบไม้, vi: xiên, id: tusuk, ms: cucuk, ja: ブロシェット, ko: 꼬치, pl: szaszłyczki }
 
   steak:
     course: main
@@ -188,7 +188,7 @@ dishes:
     defining: cheese 45
     usual: potato 190, bechamel 120, cream 30, breadcrumbs 8
     occasional: egg
-    names: { en: au gratin | tian | gratinée, es: gratén, fr: gratin, it: gratin, de: gratin, pt: gratinado, nl: gratin, sv: gratäng, ru: гратен, uk: гратен, el: ογκρατέν, tr: graten, ar: غراتان | جراتان, he: גרטן | גראטן, th: กราแตง, ja: グラタン, ko: 그라탕 | 그라탱 }
+    names: { en: au gratin | tian | gratinée, es: gratén, fr: gratin, it: gratin, de: gratin, pt: gratinado, nl: gratin, sv: gratäng, ru: гратен, uk: гратен, el: ογκρατέν, tr: graten, ar: غراتان | جراتان, he: גרטן | גראטן, th: กราแตง, ja: グラタン, ko: 그라탕 | 그라탱, bg: гратен, pl: gratin }
 
   cutlet:
     course: main
@@ -266,14 +266,14 @@ dishes:
     generic: true
     usual: meat 200, gravy 80, vegetable oil 8
     occasional: butter, mustard
-    names: { en: carvery | roast of the day, fr: rôti du jour, de: braten | schmorbraten, nl: gebraad, sv: stek, pl: pieczeń, cs: pečeně | pečínka, es: asado de | redondo asado }
+    names: { en: carvery | roast of the day, fr: rôti du jour, de: braten | schmorbraten, nl: gebraad, sv: stek, pl: pieczeń, cs: pečeně | pečínka, es: asado de | redondo asado, el: ροστό }
 
   mixed grill:
     course: main
     method: grilled
     usual: sirloin 110, chicken thigh 100, pork chop 90, sausage 80, vegetable oil 12, tomato 50
     occasional: lamb chop, butter
-    names: { en: grill platter | meat platter, es: parrillada | parrillada de carne, fr: grillade | grillades, it: grigliata mista | grigliata, de: grillplatte, pt: grelhada mista | entrevero | chapa mista | chapão misto, pl: półmisek mięs, cs: mix gril, ru: мясное ассорти гриль, bg: мешана скара, el: ποικιλία κρεατικών, ja: ミックスグリル, he: מיקס גריל | פלטת בשרים, zh: 杂扒 | 铁扒什锦, tr: karışık ızgara }
+    names: { en: grill platter | meat platter, es: parrillada | parrillada de carne, fr: grillade | grillades, it: grigliata mista | grigliata, de: grillplatte, pt: grelhada mista | entrevero | chapa mista | chapão misto, pl: półmisek mięs, cs: mix gril, ru: мясное ассорти гриль, bg: мешана скара, el: ποικιλία κρεατικών | μιξ γκριλ | ποικιλία κρεάτων, ja: ミックスグリル, he: מיקס גריל | פלטת בשרים, zh: 杂扒 | 铁扒什锦, tr: karışık ızgara, uk: м'ясний сет | гриль-асорті | асорті гриль }
 
   tartare:
     course: starter
@@ -339,7 +339,7 @@ dishes:
     defining: egg 44
     usual: vegetable oil 4
     occasional: butter, soybean oil
-    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard | kai dao | khai dao | kai dow, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla | a lo pobre, fr: œuf au plat | à cheval, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei | ochsenauge | stierenauge, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья | глазок, uk: яєчня, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין | ביציה, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng | telur goreng sarang, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
+    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard | kai dao | khai dao | kai dow, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla | a lo pobre, fr: œuf au plat | à cheval, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei | ochsenauge | stierenauge, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья | глазок, uk: яєчня | яєшня | оката | оката яєчня | глазунья, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין | ביציה, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng | telur goreng sarang, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
 
   french fries:
     course: side
@@ -347,7 +347,7 @@ dishes:
     defining: chipped potato 185
     usual: vegetable oil 13, salt 0.2
     occasional: soybean oil
-    names: { en: fries | chips | skinny fries | shoestring fries | steak fries | crinkle cut fries | waffle fries | chunky chips | skin on fries | hand cut fries | crisscut fries | triple cooked chips | thick cut chips | fat chips | hand cut chips | natural cut fries | crinkle fries | boardwalk fries | cottage fries | frites | twice cooked chips | oven chips | lattice fries | matchstick fries | pont neuf | pont neuf potatoes, es: patatas fritas | papas fritas | papas a la francesa | patatas paja | papas hilo | papas al hilo, fr: frites | pommes frites | pommes allumettes | pommes pont-neuf | pommes paille, it: patatine fritte | patate fritte | patatine | patatosa | patate stick | chips di patate, de: pommes | pommes frites | fritten | twister | gitterkartoffeln | wellenpommes | steakhouse pommes | kartoffelstäbchen, pt: batata frita | fritas | batata smile | batata sorriso | batata palito | batata canoa | batata crinkle | batata noisette, nl: friet | patat | frietjes | frites | raspatat | oerfriet | ras patat, sv: pommes frites | pommes | pommes strips | pommes pinnes | pommes allumettes, pl: frytki, cs: hranolky | wafle fries | vlnky | dolárky | bramborové dolárky | pomm | pomfrity | spirálky | dukátky, ru: картофель фри | картошка фри | фри, uk: картопля фрі, bg: пържени картофи | пържени картофки, el: πατάτες τηγανητές, tr: patates kızartması | parmak patates | patates tava | pomfrit | anne patatesi | kaşık patates | kibrit patates | tırtıklı patates, ar: بطاطس مقلية | بطاطا مقلية | فرايز | بوم فريت | بطاطس محمرة | فرنش فرايز | بطاطس فارم | فريت | أصابع البطاطس | بطاط مقلي, he: צ'יפס | ציפס | טוגנים | פרייז, hi: फ्रेंच फ्राइज़ | फिंगर चिप्स | फ्रेंच फ्राइज | फ्राइज़ | फ्रेंच फ्राई, th: เฟรนช์ฟรายส์ | เฟรนฟราย | มันฝรั่งทอด | เฟรนช์ฟราย | เฟรนฟรายส์ | ฟรายส์ | ฟราย | เฟรนซ์ฟราย, vi: khoai tây chiên | khoai chiên | khoai tây lắc | khoai lắc, id: kentang goreng | kentang stik, ms: kentang goreng | fries | kentang jejari, zh: 薯条 | 炸薯条 | 薯格 | 署条 | 暑条 | 粗薯 | 脆薯 | 狼牙土豆, ja: フライドポテト | ポテトフライ | フレンチフライ, ko: 감자튀김 | 프렌치프라이 | 감튀 | 회오리감자 | 양념감자 | 후렌치후라이 | 케이준감자 | 프라이즈 | 후라이즈 | 슈스트링 | 슈스트링감자 | 크링클컷 | 허리케인포테이토 | 쉑쉑감자 }
+    names: { en: fries | chips | skinny fries | shoestring fries | steak fries | crinkle cut fries | waffle fries | chunky chips | skin on fries | hand cut fries | crisscut fries | triple cooked chips | thick cut chips | fat chips | hand cut chips | natural cut fries | crinkle fries | boardwalk fries | cottage fries | frites | twice cooked chips | oven chips | lattice fries | matchstick fries | pont neuf | pont neuf potatoes, es: patatas fritas | papas fritas | papas a la francesa | patatas paja | papas hilo | papas al hilo, fr: frites | pommes frites | pommes allumettes | pommes pont-neuf | pommes paille, it: patatine fritte | patate fritte | patatine | patatosa | patate stick | chips di patate, de: pommes | pommes frites | fritten | twister | gitterkartoffeln | wellenpommes | steakhouse pommes | kartoffelstäbchen, pt: batata frita | fritas | batata smile | batata sorriso | batata palito | batata canoa | batata crinkle | batata noisette, nl: friet | patat | frietjes | frites | raspatat | oerfriet | ras patat, sv: pommes frites | pommes | pommes strips | pommes pinnes | pommes allumettes, pl: frytki, cs: hranolky | wafle fries | vlnky | dolárky | bramborové dolárky | pomm | pomfrity | spirálky | dukátky, ru: картофель фри | картошка фри | фри | фришка, uk: картопля фрі, bg: пържени картофи | пържени картофки, el: πατάτες τηγανητές, tr: patates kızartması | parmak patates | patates tava | pomfrit | anne patatesi | kaşık patates | kibrit patates | tırtıklı patates, ar: بطاطس مقلية | بطاطا مقلية | فرايز | بوم فريت | بطاطس محمرة | فرنش فرايز | بطاطس فارم | فريت | أصابع البطاطس | بطاط مقلي, he: צ'יפס | ציפס | טוגנים | פרייז, hi: फ्रेंच फ्राइज़ | फिंगर चिप्स | फ्रेंच फ्राइज | फ्राइज़ | फ्रेंच फ्राई, th: เฟรนช์ฟรายส์ | เฟรนฟราย | มันฝรั่งทอด | เฟรนช์ฟราย | เฟรนฟรายส์ | ฟรายส์ | ฟราย | เฟรนซ์ฟราย, vi: khoai tây chiên | khoai chiên | khoai tây lắc | khoai lắc, id: kentang goreng | kentang stik, ms: kentang goreng | fries | kentang jejari, zh: 薯条 | 炸薯条 | 薯格 | 署条 | 暑条 | 粗薯 | 脆薯 | 狼牙土豆, ja: フライドポテト | ポテトフライ | フレンチフライ, ko: 감자튀김 | 프렌치프라이 | 감튀 | 회오리감자 | 양념감자 | 후렌치후라이 | 케이준감자 | 프라이즈 | 후라이즈 | 슈스트링 | 슈스트링감자 | 크링클컷 | 허리케인포테이토 | 쉑쉑감자 }
 
   potato wedges:
     course: side
@@ -363,7 +363,7 @@ dishes:
     defining: potato 150
     usual: milk 28, butter 8, soybean oil 2
     occasional: cream, margarine
-    names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln | stampes | stocki, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos | potatisstomp | potatisstamp, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory | šťouchačky, ru: картофельное пюре, uk: картопляне пюре, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة | ماش بوتيتو | بطاطا بوريه | بطاطس بيوريه | بطاطا مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토 | 매쉬드포테이토 | 매쉬포테이토 | 으깬감자, hi: मैश्ड पोटैटो }
+    names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln | stampes | stocki, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos | potatisstomp | potatisstamp, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory | šťouchačky, ru: картофельное пюре | пюрешка | толчёнка | толчонка, uk: картопляне пюре | пюрешка | товчанка | товчениця, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة | ماش بوتيتو | بطاطا بوريه | بطاطس بيوريه | بطاطا مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토 | 매쉬드포테이토 | 매쉬포테이토 | 으깬감자, hi: मैश्ड पोटैटो }
 
   roast potatoes:
     course: side
@@ -371,7 +371,7 @@ dishes:
     defining: potato 190
     usual: vegetable oil 15, rosemary 0.5
     occasional: butter, duck fat
-    names: { en: roasted potatoes | roasties | hasselback, es: patatas asadas | patatas panaderas | panaderas | patatas doradas | papas doradas, fr: pommes de terre rôties | pommes grenailles | pommes boulangère | pommes château | pommes cocotte, it: patate al forno | patate arrosto, de: rosmarinkartoffeln | nusskartoffeln | currykartoffeln | bäckerinkartoffeln, pt: batata assada | batatas a murro | batatas douradas | batata dourada | batatas coradas | batata corada, sv: rostad potatis | ugnspotatis, pl: ziemniaki pieczone | ziemniaki opiekane, cs: pečené brambory, bg: печени картофи, el: πατάτες φούρνου, nl: ovenaardappels | ovenaardappeltjes | gebakken aardappelen | gebakken aardappeltjes, tr: fırın patates }
+    names: { en: roasted potatoes | roasties | hasselback, es: patatas asadas | patatas panaderas | panaderas | patatas doradas | papas doradas, fr: pommes de terre rôties | pommes grenailles | pommes boulangère | pommes château | pommes cocotte, it: patate al forno | patate arrosto, de: rosmarinkartoffeln | nusskartoffeln | currykartoffeln | bäckerinkartoffeln, pt: batata assada | batatas a murro | batatas douradas | batata dourada | batatas coradas | batata corada, sv: rostad potatis | ugnspotatis, pl: ziemniaki pieczone | ziemniaki opiekane, cs: pečené brambory, bg: печени картофи, el: πατάτες φούρνου, nl: ovenaardappels | ovenaardappeltjes | gebakken aardappelen | gebakken aardappeltjes, tr: fırın patates, ru: запечённый картофель, uk: запечена картопля | печена картопля }
 
   baked potato:
     course: side
@@ -379,7 +379,7 @@ dishes:
     defining: potato 290
     usual: butter 16
     occasional: sour cream, cheddar, margarine
-    names: { en: jacket potato | jacket | jackets | baked spud | jacket spud | stuffed potato | spud, es: papa al horno, fr: pomme au four, de: ofenkartoffel | folienkartoffel, nl: gepofte aardappel, sv: bakad potatis | bakpotatis, ja: ベイクドポテト, ar: بطاطا مشوية | بيكد بوتيتو, he: תפוח אדמה אפוי, th: มันอบ, bg: печен картоф, cs: pečená brambora | brambora v alobalu, it: patata al cartoccio | patate al cartoccio }
+    names: { en: jacket potato | jacket | jackets | baked spud | jacket spud | stuffed potato | spud, es: papa al horno, fr: pomme au four, de: ofenkartoffel | folienkartoffel, nl: gepofte aardappel, sv: bakad potatis | bakpotatis, ja: ベイクドポテト, ar: بطاطا مشوية | بيكد بوتيتو, he: תפוח אדמה אפוי, th: มันอบ, bg: печен картоф, cs: pečená brambora | brambora v alobalu, it: patata al cartoccio | patate al cartoccio, ru: картофель в мундире | крошка-картошка, uk: картопля в мундирі, pl: ziemniak w mundurku | ziemniaki w mundurkach, el: πατάτα οφτή | οφτές πατάτες | πατάτα τζάκετ }
 
   potato salad:
     course: side
@@ -394,7 +394,7 @@ dishes:
     defining: cabbage 85
     usual: mayonnaise 19, carrot 15, vinegar 4, sugar 5, salt 0.5
     occasional: buttermilk
-    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col | ensalada americana, fr: salade de chou, nl: koolsla | koolsalade, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو | سلطة ملفوف, he: קולסלו | קולסלאו | קולסלואו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉 | 卷心菜色拉, ms: coselaw | koleslo | colslaw | coleslow, tr: koleslov }
+    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col | ensalada americana, fr: salade de chou, nl: koolsla | koolsalade, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو | سلطة ملفوف, he: קולסלו | קולסלאו | קולסלואו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉 | 卷心菜色拉, ms: coselaw | koleslo | colslaw | coleslow, tr: koleslov, cs: coleslaw salát | colesław | koleslaw }
 
   side salad:
     course: side
@@ -409,14 +409,14 @@ dishes:
     method: grilled
     usual: zucchini 75, bell pepper 60, eggplant 55, onion 30, olive oil 14, salt 1.5
     occasional: soybean oil
-    names: { en: roasted vegetables | grilled veggies | roasted veggies, es: parrillada de verduras | verduras a la plancha, fr: légumes grillés, it: verdure grigliate, de: grillgemüse | ofengemüse, pt: legumes grelhados, cs: grilovaná zelenina, ru: овощи гриль, bg: зеленчуци на скара, he: אנטיפסטי | ירקות קלויים, sv: grillade grönsaker }
+    names: { en: roasted vegetables | grilled veggies | roasted veggies, es: parrillada de verduras | verduras a la plancha, fr: légumes grillés, it: verdure grigliate, de: grillgemüse | ofengemüse, pt: legumes grelhados, cs: grilovaná zelenina, ru: овощи гриль, bg: зеленчуци на скара, he: אנטיפסטי | ירקות קלויים, sv: grillade grönsaker, uk: овочі гриль | овочі на грилі | грильовані овочі, pl: grillowane warzywa | warzywa z grilla, el: ψητά λαχανικά | λαχανικά σχάρας }
 
   steamed vegetables:
     course: side
     method: steamed
     usual: broccoli 60, carrot 45, green bean 40, butter 6, salt 0.5
     occasional: margarine
-    names: { en: vegetable medley | buttered vegetables, fr: jardinière de légumes, de: buttergemüse | kaisergemüse | leipziger allerlei }
+    names: { en: vegetable medley | buttered vegetables, fr: jardinière de légumes, de: buttergemüse | kaisergemüse | leipziger allerlei, el: βραστά λαχανικά | λαχανικά ατμού, ru: овощи на пару }
 
   roast chicken:
     course: main
@@ -446,14 +446,14 @@ dishes:
     course: starter
     usual: prosciutto 60, salami 65, coppa 40, bread 80, pickle 27, olive 27
     occasional: cheese, mortadella, mustard, walnut
-    names: { en: charcuterie plate | meat board | butcher's board | grazing board | grazing platter | salumi board, es: tabla de embutidos | tabla de ibéricos | picada | entremeses, fr: planche de charcuterie | assiette de charcuterie | planche, it: tagliere di salumi | tagliere | affettati misti, de: wurstplatte | aufschnittplatte, pt: tábua de enchidos, sv: charkbricka, pl: deska wędlin, ru: мясная тарелка | мясная нарезка, bg: плато колбаси | сухи мезета, ja: シャルキュトリー, cs: uzeninové prkénko | řeznické prkénko, he: פלטת נקניקים, tr: şarküteri tabağı }
+    names: { en: charcuterie plate | meat board | butcher's board | grazing board | grazing platter | salumi board, es: tabla de embutidos | tabla de ibéricos | picada | entremeses, fr: planche de charcuterie | assiette de charcuterie | planche, it: tagliere di salumi | tagliere | affettati misti, de: wurstplatte | aufschnittplatte, pt: tábua de enchidos, sv: charkbricka, pl: deska wędlin, ru: мясная тарелка | мясная нарезка, bg: плато колбаси | сухи мезета, ja: シャルキュトリー, cs: uzeninové prkénko | řeznické prkénko, he: פלטת נקניקים, tr: şarküteri tabağı, uk: м'ясна нарізка | м'ясна тарілка | м'ясне плато | м'ясне асорті, el: ποικιλία αλλαντικών | πλατό αλλαντικών }
 
   seafood platter:
     course: main
     defining: shrimp 100
     usual: mussel 70, squid 70, white fish 90, oyster 40, butter 15, lemon 25
     occasional: lobster, crab, mayonnaise, wheat flour
-    names: { en: seafood tower | plateau | grand plateau | shellfish tower | shellfish platter, es: mariscada | parrillada de marisco, fr: plateau de fruits de mer | plateau de l'écailler | assiette de l'écailler | plateau du mareyeur, it: crudo di mare | gran crudo | plateau di crudi | crudité di mare, de: meeresfrüchteplatte | fischplatte, pt: mariscada | sinfonia marítima | sinfonia do mar, sv: skaldjursplatå, el: ποικιλία θαλασσινών, zh: 海鲜拼盘, he: פלטת פירות ים, ar: طبق بحريات }
+    names: { en: seafood tower | plateau | grand plateau | shellfish tower | shellfish platter, es: mariscada | parrillada de marisco, fr: plateau de fruits de mer | plateau de l'écailler | assiette de l'écailler | plateau du mareyeur, it: crudo di mare | gran crudo | plateau di crudi | crudité di mare, de: meeresfrüchteplatte | fischplatte, pt: mariscada | sinfonia marítima | sinfonia do mar, sv: skaldjursplatå, el: ποικιλία θαλασσινών, zh: 海鲜拼盘, he: פלטת פירות ים, ar: طبق بحريات, ru: плато морепродуктов | ассорти из морепродуктов | морское плато, uk: плато морепродуктів | сет з морепродуктів, bg: плато морски дарове }
 
   stuffed peppers:
     course: main
@@ -470,13 +470,13 @@ dishes:
     defining: tomato 245
     usual: vegetable stock 140, cream 32, onion 26, butter 9, sugar 5, salt 2.6
     occasional: wheat flour, crouton, soup base
-    names: { en: tomato bisque | tomato basil soup | cream of tomato | tomato and basil soup | creamy tomato soup | cream of tomato soup | tomato basil bisque | roasted tomato bisque | red pepper bisque | tomato florentine, es: sopa de tomate | crema de tomate, fr: soupe de tomate, it: zuppa di pomodoro, de: tomatensuppe | tomatencremesuppe, nl: tomatensoep, sv: tomatsoppa, cs: rajská polévka | tomatová polévka, ru: томатный суп, bg: доматена супа, hi: टमाटर सूप | टोमेटो सूप, tr: domates çorbası, ar: شوربة طماطم, he: מרק עגבניות }
+    names: { en: tomato bisque | tomato basil soup | cream of tomato | tomato and basil soup | creamy tomato soup | cream of tomato soup | tomato basil bisque | roasted tomato bisque | red pepper bisque | tomato florentine, es: sopa de tomate | crema de tomate, fr: soupe de tomate, it: zuppa di pomodoro, de: tomatensuppe | tomatencremesuppe, nl: tomatensoep, sv: tomatsoppa, cs: rajská polévka | tomatová polévka, ru: томатный суп, bg: доматена супа, hi: टमाटर सूप | टोमेटो सूप, tr: domates çorbası, ar: شوربة طماطم, he: מרק עגבניות, uk: томатний суп, el: ντοματόσουπα }
 
   mushroom soup:
     like: cream soup
     defining: mushroom 90
     usual: vegetable stock 180, potato 0
-    names: { en: cream of mushroom | cream of mushroom soup | mushroom bisque, es: crema de champiñones, de: pilzsuppe | champignoncremesuppe | schwammerlsuppe, nl: champignonsoep, pl: zupa grzybowa | zupa pieczarkowa | pieczarkowa, cs: houbová polévka, ru: грибной суп, uk: грибна юшка, bg: гъбена супа, zh: 蘑菇汤, ko: 양송이수프 | 양송이스프, tr: mantar çorbası, ar: شوربة فطر | شوربة مشروم, he: מרק פטריות, hi: मशरूम सूप, th: ซุปเห็ด, sv: svampsoppa | kantarellsoppa | champinjonsoppa, ms: sup cendawan, id: sop cendawan }
+    names: { en: cream of mushroom | cream of mushroom soup | mushroom bisque, es: crema de champiñones, de: pilzsuppe | champignoncremesuppe | schwammerlsuppe, nl: champignonsoep, pl: zupa grzybowa | zupa pieczarkowa | pieczarkowa, cs: houbová polévka, ru: грибной суп, uk: грибна юшка, bg: гъбена супа, zh: 蘑菇汤, ko: 양송이수프 | 양송이스프, tr: mantar çorbası, ar: شوربة فطر | شوربة مشروم, he: מרק פטריות, hi: मशरूम सूप, th: ซุปเห็ด, sv: svampsoppa | kantarellsoppa | champinjonsoppa, ms: sup cendawan, id: sop cendawan, el: μανιταρόσουπα }
 
   pumpkin soup:
     course: soup
@@ -484,7 +484,7 @@ dishes:
     defining: pumpkin 170
     usual: vegetable stock 130, cream 35, onion 20, butter 8, pumpkin seed 5, salt 2
     occasional: wheat flour, soup base
-    names: { en: butternut squash soup | squash soup | squash bisque | butternut squash bisque | pumpkin bisque, es: crema de calabaza, fr: velouté de potiron, it: vellutata di zucca, de: kürbissuppe | kürbiscremesuppe, pt: creme de abóbora, nl: pompoensoep, pl: krem z dyni, cs: dýňová polévka | dýňový krém, ru: тыквенный суп, zh: 南瓜汤, ja: かぼちゃスープ | かぼちゃの冷製スープ | かぼちゃのスープ, ko: 단호박스프 | 단호박수프, he: מרק כתום | מרק כתומים, sv: pumpasoppa, th: ซุปฟักทอง, vi: súp bí đỏ | súp bí ngô, ar: شوربة يقطين | شوربة قرع, tr: balkabağı çorbası }
+    names: { en: butternut squash soup | squash soup | squash bisque | butternut squash bisque | pumpkin bisque, es: crema de calabaza, fr: velouté de potiron, it: vellutata di zucca, de: kürbissuppe | kürbiscremesuppe, pt: creme de abóbora, nl: pompoensoep, pl: krem z dyni, cs: dýňová polévka | dýňový krém, ru: тыквенный суп, zh: 南瓜汤, ja: かぼちゃスープ | かぼちゃの冷製スープ | かぼちゃのスープ, ko: 단호박스프 | 단호박수프, he: מרק כתום | מרק כתומים, sv: pumpasoppa, th: ซุปฟักทอง, vi: súp bí đỏ | súp bí ngô, ar: شوربة يقطين | شوربة قرع, tr: balkabağı çorbası, uk: гарбузовий суп, el: κολοκυθόσουπα }
 
   chicken soup:
     course: soup
@@ -499,7 +499,7 @@ dishes:
     defining: vegetable 110
     usual: vegetable stock 220, potato 35, tomato 30, olive oil 6, salt 1.5
     occasional: pasta, barley, soup base, butter
-    names: { es: sopa de verduras, fr: soupe de légumes, it: zuppa di verdure | passato di verdure | passato di verdura, de: gemüsesuppe | gemüseeintopf, pt: sopa de legumes, nl: groentesoep, pl: zupa jarzynowa, cs: zeleninová polévka, ru: овощной суп, bg: зеленчукова супа | градинарска супа | градинарска чорба, el: χορτόσουπα, sv: grönsakssoppa, hi: वेज सूप, ar: شوربة خضار, tr: sebze çorbası }
+    names: { es: sopa de verduras, fr: soupe de légumes, it: zuppa di verdure | passato di verdure | passato di verdura, de: gemüsesuppe | gemüseeintopf, pt: sopa de legumes, nl: groentesoep, pl: zupa jarzynowa, cs: zeleninová polévka, ru: овощной суп, bg: зеленчукова супа | градинарска супа | градинарска чорба, el: χορτόσουπα, sv: grönsakssoppa, hi: वेज सूप, ar: شوربة خضار, tr: sebze çorbası, uk: овочевий суп }
 
   garlic bread:
     course: side
@@ -515,7 +515,7 @@ dishes:
     defining: bread 90
     usual: butter 15
     occasional: rye bread, walnut
-    names: { en: bread and butter | bread service | roll and butter | rolls and butter | bread board | bread and oil | breads and spreads, es: cesta de pan, fr: corbeille de pain, de: brotkorb, pt: couvert, nl: broodplankje | broodmandje, ru: хлебная корзина, cs: košík pečiva | ošatka pečiva, it: cestino di pane | pane e coperto, he: סלסלת לחמים | סלסלת לחם, tr: ekmek sepeti }
+    names: { en: bread and butter | bread service | roll and butter | rolls and butter | bread board | bread and oil | breads and spreads, es: cesta de pan, fr: corbeille de pain, de: brotkorb, pt: couvert, nl: broodplankje | broodmandje, ru: хлебная корзина, cs: košík pečiva | ošatka pečiva, it: cestino di pane | pane e coperto, he: סלסלת לחמים | סלסלת לחם, tr: ekmek sepeti, uk: хлібний кошик | хлібна корзина, pl: koszyk pieczywa, el: κουβέρ | καλάθι ψωμιού }
 
   crudités:
     course: starter
@@ -556,7 +556,7 @@ dishes:
     generic: true
     usual: pork loin 180, mushroom 30, cheese 22, vegetable oil 10, salt 1
     occasional: breadcrumbs, mustard, egg
-    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет | галантин, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό, id: galantine, it: rollè | arrotolato, he: רולדת בשר | רולדת עוף }
+    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет | галантин, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό, id: galantine, it: rollè | arrotolato, he: רולדת בשר | רולדת עוף, uk: м'ясний рулет }
 
   stuffed vegetables:
     course: main
@@ -565,7 +565,7 @@ dishes:
     generic: true
     usual: zucchini 240, rice 100, tomato sauce 70, cheese 32, onion 25, olive oil 13, salt 2.5
     occasional: ground meat, egg, breadcrumbs
-    names: { fr: légumes farcis, it: verdure ripiene, he: מפרום, bg: пълнени тиквички }
+    names: { fr: légumes farcis, it: verdure ripiene, he: מפרום, bg: пълнени тиквички, ru: фаршированные овощи, uk: фаршировані овочі }
 
   carrot and ginger soup:
     course: soup
@@ -678,7 +678,7 @@ dishes:
     defining: tofu 200
     usual: vegetable oil 12, onion 30, spinach 30, nutritional yeast 5, turmeric 1, salt 1.5
     occasional: soy sauce
-    names: { en: scrambled tofu, es: revuelto de tofu, fr: tofu brouillé, it: tofu strapazzato, de: rührtofu | tofu-rührei, pt: tofu mexido, pl: tofucznica, sv: tofuröra }
+    names: { en: scrambled tofu, es: revuelto de tofu, fr: tofu brouillé, it: tofu strapazzato, de: rührtofu | tofu-rührei, pt: tofu mexido, pl: tofucznica, sv: tofuröra, ru: тофу-скрэмбл, cs: míchané tofu }
   cauliflower steak:
     course: main
     method: roasted
@@ -692,7 +692,7 @@ dishes:
     english: eggplant or zucchini spread
     usual: eggplant 90, zucchini 40, tomato 25, onion 15, olive oil 14, garlic 2, salt 1
     occasional: tahini, wheat flour
-    names: { en: eggplant caviar | aubergine caviar, es: caviar de berenjena, fr: caviar d'aubergine, it: caviale di melanzane, de: auberginenkaviar, ru: кабачковая икра | икра кабачковая | икра баклажанная | икра из баклажанов | икра из кабачков | овощная икра | икра грибная | свекольная икра, uk: кабачкова ікра | баклажанна ікра | ікра з баклажанів | ікра з кабачків | ікра кабачкова | ікра з синеньких | овочева ікра | грибна ікра, bg: хайвер от патладжан | хайвер от тиквички }
+    names: { en: eggplant caviar | aubergine caviar, es: caviar de berenjena, fr: caviar d'aubergine, it: caviale di melanzane, de: auberginenkaviar, ru: кабачковая икра | икра кабачковая | икра баклажанная | икра из баклажанов | икра из кабачков | овощная икра | икра грибная | свекольная икра, uk: кабачкова ікра | баклажанна ікра | ікра з баклажанів | ікра з кабачків | ікра кабачкова | ікра з синеньких | овочева ікра | грибна ікра, bg: хайвер от патладжан | хайвер от тиквички, pl: kawior z bakłażana }
 
   lentil bolognese:
     course: main

@@ -42,7 +42,7 @@ dishes:
     english: mixed Italian starters
     usual: prosciutto 35, salami 35, mozzarella 45, pecorino 25, olive 25, artichoke 35, roasted red pepper 35, olive oil 10, bread 40
     occasional: anchovy, mortadella
-    names: { en: antipasto | antipasto platter, it: antipasto della casa | antipasto all'italiana | antipasti misti, de: antipastiteller, pt: antepasto, he: אנטיפסטו, ko: 안티파스토, ja: アンティパスト | アンティパストミスト }
+    names: { en: antipasto | antipasto platter, it: antipasto della casa | antipasto all'italiana | antipasti misti, de: antipastiteller, pt: antepasto, he: אנטיפסטו, ko: 안티파스토, ja: アンティパスト | アンティパストミスト, ru: антипасти | антипасто, uk: антипасті | антіпасті, bg: антипасти, el: αντιπάστι }
 
   prosciutto e melone:
     course: starter
@@ -55,7 +55,7 @@ dishes:
     english: veal with tuna sauce
     defining: veal 105, canned tuna 32
     usual: mayonnaise 42, caper 8, anchovy 4
-    names: { es: vitel toné, it: vitel tonné, ru: вителло тоннато, nl: vitello, he: ויטלו טונאטו, ko: 비텔로톤나토, ja: トンナート }
+    names: { es: vitel toné, it: vitel tonné, ru: вителло тоннато, nl: vitello, he: ויטלו טונאטו, ko: 비텔로톤나토, ja: トンナート, uk: вітело тонато | вітелло тоннато, bg: витело тонато, el: βιτέλο τονάτο }
 
   arancini:
     course: starter
@@ -65,7 +65,7 @@ dishes:
     defining: arborio rice 140, breading 38
     usual: mozzarella 28, bolognese sauce 35, parmesan 8, vegetable oil 20
     occasional: pea, pistachio
-    names: { en: risotto balls | risotto fritters | risotto bites | italian rice balls, it: arancino | arancina | arancine | supplì, ru: аранчини, ja: アランチーニ | ライスコロッケ, ar: أرانشيني, he: ארנצ'יני | סופלי | כדורי ריזוטו, ko: 아란치니, zh: 炸饭球 }
+    names: { en: risotto balls | risotto fritters | risotto bites | italian rice balls, it: arancino | arancina | arancine | supplì, ru: аранчини, ja: アランチーニ | ライスコロッケ, ar: أرانشيني, he: ארנצ'יני | סופלי | כדורי ריזוטו, ko: 아란치니, zh: 炸饭球, uk: аранчіні, bg: аранчини, el: αραντσίνι }
 
   mozzarella in carrozza:
     course: starter
@@ -109,7 +109,7 @@ dishes:
     defining: squid 60, shrimp 55, octopus 55
     usual: mussel 30, celery 18, olive oil 18, lemon juice 12
     occasional: surimi
-    names: { en: seafood salad, de: meeresfrüchtesalat, it: antipasto di mare, pt: salada do mar, ru: салат морской | морской салат, tr: deniz ürünleri salatası }
+    names: { en: seafood salad, de: meeresfrüchtesalat, it: antipasto di mare, pt: salada do mar, ru: салат морской | морской салат, tr: deniz ürünleri salatası, bg: морска салата }
 
   polpo e patate:
     course: starter
@@ -167,7 +167,7 @@ dishes:
     defining: eggplant 240, tomato sauce 160, parmesan 27
     usual: mozzarella 85, olive oil 34, wheat flour 15, salt 1.6
     occasional: egg, breadcrumbs, soybean oil
-    names: { en: eggplant parmigiana | aubergine parmigiana | eggplant parm, es: berenjenas a la parmesana, it: parmigiana | parmigiana di melanzane | melanzane alla parmigiana, pt: berinjela à parmegiana, ru: пармиджана, ja: パルミジャーナ, bg: пармиджана от патладжан | патладжан пармиджана, he: מלנזנה פרמיג'אנה | פרמיג'אנה, ko: 멜란자네 | 파르미지아나 }
+    names: { en: eggplant parmigiana | aubergine parmigiana | eggplant parm, es: berenjenas a la parmesana, it: parmigiana | parmigiana di melanzane | melanzane alla parmigiana, pt: berinjela à parmegiana, ru: пармиджана, ja: パルミジャーナ, bg: пармиджана от патладжан | патладжан пармиджана, he: מלנזנה פרמיג'אנה | פרמיג'אנה, ko: 멜란자네 | 파르미지아나, uk: парміджана, el: μελιτζάνες παρμιτζιάνα }
 
   panzanella:
     course: salad
@@ -225,7 +225,7 @@ dishes:
     defining: egg 155
     usual: parmesan 15, olive oil 13, onion 25, zucchini 45, salt 1
     occasional: milk
-    names: { ru: фриттата | кюкю, ja: フリッタータ, ko: 프리타타, el: σφουγγάτο | φρουτάλια | φουρτάλια, bg: фритата, ar: فريتاتا, he: פריטטה, en: crustless quiche, pt: fritada, zh: 意式烘蛋 }
+    names: { ru: фриттата | кюкю, ja: フリッタータ, ko: 프리타타, el: σφουγγάτο | φρουτάλια | φουρτάλια, bg: фритата, ar: فريتاتا, he: פריטטה, en: crustless quiche, pt: fritada, zh: 意式烘蛋, uk: фрітата | фріттата }
 
   grissini:
     course: snack
@@ -234,7 +234,7 @@ dishes:
     defining: wheat flour 28
     usual: olive oil 3
     occasional: sesame
-    names: { fr: gressin, es: grisín | grisines, pt: gressino, el: κριτσίνι, he: גריסיני, ko: 그리시니, ja: グリッシーニ }
+    names: { fr: gressin, es: grisín | grisines, pt: gressino, el: κριτσίνι, he: גריסיני, ko: 그리시니, ja: グリッシーニ, ru: гриссини, uk: грісіні | гріссіні, bg: гризини }
 
   minestrone:
     course: soup
@@ -242,7 +242,7 @@ dishes:
     defining: vegetable 80
     usual: vegetable stock 125, borlotti bean 33, tomato 36, ditalini 25, celery 10, olive oil 7, parmesan 4, salt 1.1
     occasional: pesto
-    names: { en: minestrone soup, ru: минестроне, he: מינסטרונה, zh: 意式蔬菜汤, ja: ミネストローネ, ko: 미네스트로네, es: menestrón, ar: مينستروني }
+    names: { en: minestrone soup, ru: минестроне, he: מינסטרונה, zh: 意式蔬菜汤, ja: ミネストローネ, ko: 미네스트로네, es: menestrón, ar: مينستروني, uk: мінестроне, bg: минестроне, el: μινεστρόνε }
 
   pasta e fagioli:
     course: soup
@@ -323,7 +323,7 @@ dishes:
     method: boiled
     defining: spaghetti 240, bolognese sauce 210
     usual: parmesan 14, olive oil 6
-    names: { en: bolognese | spag bol | bolognaise, es: boloñesa | espaguetis a la boloñesa, fr: bolognaise, it: bolognese | alla bolognese, de: pasta asciutta, pt: bolonhesa | à bolonhesa, pl: spaghetti bolońskie, cs: boloňské špagety, ru: болоньезе, uk: болоньєзе, bg: болонезе, el: μπολονέζ | μακαρόνια με κιμά, tr: bolonez, ar: بولونيز, he: בולונז, th: โบโลเนส | โบลองเนส, vi: mì ý sốt bò bằm | mỳ ý sốt bò bằm | mì ý bò bằm | mỳ ý bò băm | mỳ ý sốt bò băm | mì ý xốt bò bằm | mỳ ý xốt bò bằm | mỳ ý xốt bò băm, zh: 肉酱意面 | 肉酱意粉 | 意大利肉酱面, ja: ボロネーゼ | ミートスパ | ミートソーススパゲティ, ko: 볼로네제 }
+    names: { en: bolognese | spag bol | bolognaise, es: boloñesa | espaguetis a la boloñesa, fr: bolognaise, it: bolognese | alla bolognese, de: pasta asciutta, pt: bolonhesa | à bolonhesa, pl: spaghetti bolońskie, cs: boloňské špagety, ru: болоньезе, uk: болоньєзе | болоньєз, bg: болонезе, el: μπολονέζ | μακαρόνια με κιμά, tr: bolonez, ar: بولونيز, he: בולונז, th: โบโลเนส | โบลองเนส, vi: mì ý sốt bò bằm | mỳ ý sốt bò bằm | mì ý bò bằm | mỳ ý bò băm | mỳ ý sốt bò băm | mì ý xốt bò bằm | mỳ ý xốt bò bằm | mỳ ý xốt bò băm, zh: 肉酱意面 | 肉酱意粉 | 意大利肉酱面, ja: ボロネーゼ | ミートスパ | ミートソーススパゲティ, ko: 볼로네제 }
 
   tagliatelle al ragù:
     course: main
@@ -338,7 +338,7 @@ dishes:
     english: pasta with tomato sauce
     defining: spaghetti 240, tomato sauce 170
     usual: olive oil 10, basil 3, parmesan 10, salt 1
-    names: { en: pasta pomodoro | spaghetti pomodoro | spaghetti marinara | spaghetti napoli | pasta napoli, it: spaghetti al pomodoro, el: ναπολιτέν, ja: ポモドーロ, ko: 뽀모도로, cs: milánské špagety | špagety po milánsku }
+    names: { en: pasta pomodoro | spaghetti pomodoro | spaghetti marinara | spaghetti napoli | pasta napoli, it: spaghetti al pomodoro, el: ναπολιτέν, ja: ポモドーロ, ko: 뽀모도로, cs: milánské špagety | špagety po milánsku, ru: паста помодоро, uk: паста помодоро }
 
   penne arrabbiata:
     course: main
@@ -346,7 +346,7 @@ dishes:
     defining: penne 240, arrabbiata sauce 180
     usual: olive oil 8, parsley 2, salt 1.5
     occasional: parmesan
-    names: { en: arrabbiata | arrabiata, it: arrabbiata | all'arrabbiata | arrabiata, ru: арабьята, bg: арабиата | арабята, el: αραμπιάτα, ar: أرابياتا, hi: अराबियाता, ja: アラビアータ, ko: 아라비아따 }
+    names: { en: arrabbiata | arrabiata, it: arrabbiata | all'arrabbiata | arrabiata, ru: арабьята, bg: арабиата | арабята, el: αραμπιάτα, ar: أرابياتا, hi: अराबियाता, ja: アラビアータ, ko: 아라비아따, uk: арабіата | араб'ята }
 
   amatriciana:
     course: main
@@ -354,7 +354,7 @@ dishes:
     english: pasta with tomato and cured pork
     defining: bucatini 230, guanciale 45, tomato 130
     usual: pecorino 24, chili flakes 0.5, white wine 10, salt 2
-    names: { it: all'amatriciana | matriciana, ru: аматричана, ja: アマトリチャーナ, ko: 아마트리치아나, he: אמטריצ'אנה }
+    names: { it: all'amatriciana | matriciana, ru: аматричана, ja: アマトリチャーナ, ko: 아마트리치아나, he: אמטריצ'אנה, uk: аматрічана, bg: аматричана, el: αματριτσιάνα }
 
   cacio e pepe:
     course: main
@@ -362,7 +362,7 @@ dishes:
     english: pasta with pecorino and pepper
     defining: spaghetti 240, pecorino 58, black pepper 3
     occasional: butter, egg
-    names: { ru: качо э пепе, ja: カチョエペペ, ko: 카치오에페페, he: קאצ'ו אה פפה | קאצ'ו א פפה | קאצ'ו פפה }
+    names: { ru: качо э пепе, ja: カチョエペペ, ko: 카치오에페페, he: קאצ'ו אה פפה | קאצ'ו א פפה | קאצ'ו פפה, uk: качо е пепе, el: κάτσιο ε πέπε }
 
   gricia:
     course: main
@@ -379,7 +379,7 @@ dishes:
     defining: spaghetti 250, garlic 10, olive oil 34
     usual: chili flakes 1, parsley 3, salt 1.5
     occasional: parmesan, anchovy
-    names: { it: aglio olio e peperoncino | aglio olio, pt: alho e óleo, ru: алио олио, zh: 蒜香意面, ja: ペペロンチーノ, ko: 알리오올리오 | 알리오, he: אליו אוליו | אליו אה אוליו | אליו אוליו פפרונצ'ינו, ar: أليو أوليو }
+    names: { it: aglio olio e peperoncino | aglio olio, pt: alho e óleo, ru: алио олио, zh: 蒜香意面, ja: ペペロンチーノ, ko: 알리오올리오 | 알리오, he: אליו אוליו | אליו אה אוליו | אליו אוליו פפרונצ'ינו, ar: أليو أوليو, uk: аліо оліо | альйо оліо, bg: алио олио, el: άλιο όλιο }
 
   puttanesca:
     course: main
@@ -387,7 +387,7 @@ dishes:
     english: pasta with olives and anchovy
     defining: spaghetti 240, tomato 150, olive 28, caper 9
     usual: anchovy 11, olive oil 18, garlic 4, salt 0.5
-    names: { it: alla puttanesca, ja: プッタネスカ, bg: путанеска, he: פוטנסקה, ko: 푸타네스카, zh: 烟花女 }
+    names: { it: alla puttanesca, ja: プッタネスカ, bg: путанеска, he: פוטנסקה, ko: 푸타네스카, zh: 烟花女, ru: путанеска, uk: путанеска, el: πουτανέσκα }
 
   spaghetti alle vongole:
     course: main
@@ -597,7 +597,7 @@ dishes:
     defining: egg pasta dough 120
     usual: ricotta 105, spinach 65, bechamel 90, tomato sauce 90, parmesan 18, salt 1
     occasional: ground beef
-    names: { es: canelones, pt: canelone | rondelli | rondele | sofioli | conchiglione | rondeli | caneloni, ru: каннеллони, el: κανελόνια, bg: канелони, ar: كانيلوني, he: קנלוני, th: คาเนลโลนี, ko: 카넬로니, ja: カネロニ, zh: 意式面卷, tr: kanelloni }
+    names: { es: canelones, pt: canelone | rondelli | rondele | sofioli | conchiglione | rondeli | caneloni, ru: каннеллони, el: κανελόνια, bg: канелони, ar: كانيلوني, he: קנלוני, th: คาเนลโลนี, ko: 카넬로니, ja: カネロニ, zh: 意式面卷, tr: kanelloni, uk: канелоні | каннеллоні }
 
   ravioli:
     course: main
@@ -615,7 +615,7 @@ dishes:
     defining: egg pasta dough 170
     usual: pork 35, prosciutto 18, parmesan 24, cream 70
     occasional: breadcrumbs
-    names: { it: cappelletti, pt: capeletti | agnolini | agnoline | capeleti, ru: тортеллини, bg: тортелини, el: τορτελίνια, ar: تورتيليني, he: טורטליני | טורטלוני | קפלטי | טורטלי, cs: torteliny, ko: 토르텔리니, ja: トルテリーニ, zh: 意式馄饨 }
+    names: { it: cappelletti, pt: capeletti | agnolini | agnoline | capeleti, ru: тортеллини, bg: тортелини, el: τορτελίνια, ar: تورتيليني, he: טורטליני | טורטלוני | קפלטי | טורטלי, cs: torteliny, ko: 토르텔리니, ja: トルテリーニ, zh: 意式馄饨, uk: тортеліні }
 
   agnolotti:
     course: main
@@ -724,7 +724,7 @@ dishes:
     defining: cornmeal 45
     usual: water 165, butter 9, salt 1
     occasional: parmesan
-    names: { ru: полента, ja: ポレンタ, uk: мамалига | токан, it: polentina, ar: بولينتا, he: פולנטה, de: maisbrei | sterz | riebel | maisgrieß-brei | maisgrütze, pt: angu, ko: 폴렌타, zh: 波伦塔 }
+    names: { ru: полента, ja: ポレンタ, uk: мамалига | токан, it: polentina, ar: بولينتا, he: פולנטה, de: maisbrei | sterz | riebel | maisgrieß-brei | maisgrütze, pt: angu, ko: 폴렌타, zh: 波伦塔, bg: полента, el: πολέντα }
 
   pizza margherita:
     like: pizza
@@ -752,7 +752,7 @@ dishes:
     english: spicy salami pizza
     defining: salami 55
     usual: chili flakes 1
-    names: { it: diavola | pizza diavolo, ru: дьябола | диавола | дьявола, ja: ディアボラ, ko: 디아볼라 }
+    names: { it: diavola | pizza diavolo, ru: дьябола | диавола | дьявола | диабло | дьябло, ja: ディアボラ, ko: 디아볼라, uk: діавола | дьявола | діабло, bg: дявола | диавола, el: ντιάβολα }
 
   pizza quattro formaggi:
     like: pizza
@@ -760,7 +760,7 @@ dishes:
     defining: mozzarella 75, gorgonzola 38
     usual: fontina 30, parmesan 18, tomato sauce 0
     occasional: walnut
-    names: { en: four cheese pizza, es: cuatro quesos | 4 quesos, fr: quatre fromages | 4 fromages, it: quattro formaggi | 4 formaggi, de: vier käse, pt: quatro queijos | 4 queijos, nl: vier kazen, pl: cztery sery, cs: čtyři sýry, ru: четыре сыра | 4 сыра | кватро формаджи, uk: чотири сири | кватро формаджі, bg: четири сирена | куатро формаджи | кватро формаджи, ar: أربع أجبان | بيتزا أربع أجبان, zh: 四种芝士披萨, ja: クアトロフォルマッジ, ko: 콰트로포르마지 | 콰트로포르마지오 | 콰트로치즈피자, tr: dört peynirli pizza, he: קוואטרו פורמאג'י | פיצה ארבע גבינות }
+    names: { en: four cheese pizza, es: cuatro quesos | 4 quesos, fr: quatre fromages | 4 fromages, it: quattro formaggi | 4 formaggi, de: vier käse, pt: quatro queijos | 4 queijos, nl: vier kazen, pl: cztery sery, cs: čtyři sýry, ru: четыре сыра | 4 сыра | кватро формаджи, uk: чотири сири | кватро формаджі, bg: четири сирена | куатро формаджи | кватро формаджи, ar: أربع أجبان | بيتزا أربع أجبان, zh: 四种芝士披萨, ja: クアトロフォルマッジ, ko: 콰트로포르마지 | 콰트로포르마지오 | 콰트로치즈피자, tr: dört peynirli pizza, he: קוואטרו פורמאג'י | פיצה ארבע גבינות, el: πίτσα τέσσερα τυριά | κουάτρο φορμάτζι }
 
   pizza quattro stagioni:
     like: pizza
@@ -774,7 +774,7 @@ dishes:
     defining: ham 48, mushroom 42
     usual: artichoke 32, olive 16
     occasional: egg, anchovy
-    names: { es: caprichosa, it: capricciosa, ru: капричоза, bg: капричоза, uk: капричоза | капрічоза, pl: capriciosa | kapriczioza, ko: 카프리초사, ja: カプリチョーザ }
+    names: { es: caprichosa, it: capricciosa, ru: капричоза | капричиоза, bg: капричоза, uk: капричоза | капрічоза, pl: capriciosa | kapriczioza, ko: 카프리초사, ja: カプリチョーザ, el: καπριτσιόζα }
 
   pizza prosciutto e funghi:
     like: pizza
@@ -840,7 +840,7 @@ dishes:
     english: braised veal shank
     defining: veal shank 240
     usual: tomato 65, white wine 38, carrot 24, celery 18, onion 28, butter 18, wheat flour 10, beef stock 70, gremolata 7, salt 2.5
-    names: { en: osso buco | osso bucco, it: osso buco, ru: оссобуко, ja: オッソブーコ, bg: особуко | осо буко, ar: أوسوبوكو, he: אוסובוקו, ko: 오소부코, zh: 米兰烩牛膝 }
+    names: { en: osso buco | osso bucco, it: osso buco, ru: оссобуко, ja: オッソブーコ, bg: особуко | осо буко, ar: أوسوبوكو, he: אוסובוקו, ko: 오소부코, zh: 米兰烩牛膝, uk: особуко | оссобуко, el: οσομπούκο }
 
   saltimbocca:
     course: main
@@ -849,7 +849,7 @@ dishes:
     english: veal with prosciutto and sage
     defining: veal 155, prosciutto 32, sage 2
     usual: butter 24, white wine 35, wheat flour 8
-    names: { it: saltimbocca alla romana, ru: сальтимбокка, bg: салтимбока, he: סלטימבוקה, ko: 살팀보카, ja: サルティンボッカ }
+    names: { it: saltimbocca alla romana, ru: сальтимбокка, bg: салтимбока, he: סלטימבוקה, ko: 살팀보카, ja: サルティンボッカ, uk: сальтімбока, el: σαλτιμπόκα }
 
   scaloppine:
     course: main
@@ -858,7 +858,7 @@ dishes:
     english: veal escalopes in pan sauce
     usual: veal 165, wheat flour 12, butter 26, white wine 35, lemon juice 10, salt 1
     occasional: cream, mushroom
-    names: { en: scallopini | scaloppini, es: escalopines, it: scaloppina | piccatina | piccatine | piccata, bg: скалопини | скалопине, pl: eskalopki, he: סקלופיני | סקלופינה, ja: スカロッピーネ }
+    names: { en: scallopini | scaloppini, es: escalopines, it: scaloppina | piccatina | piccatine | piccata, bg: скалопини | скалопине, pl: eskalopki, he: סקלופיני | סקלופינה, ja: スカロッピーネ, ru: скалопини, uk: скалопіні, el: σκαλοπίνια }
 
   cotoletta alla milanese:
     course: main
@@ -885,7 +885,7 @@ dishes:
     english: sliced steak with rocket
     defining: sirloin 210
     usual: arugula 30, parmesan 18, olive oil 15, cherry tomato 40
-    names: { it: tagliata di manzo | straccetti, ru: тальята, el: ταλιάτα, ja: タリアータ, bg: талята | талиата, he: טליאטה, ko: 탈리아타 }
+    names: { it: tagliata di manzo | straccetti, ru: тальята, el: ταλιάτα, ja: タリアータ, bg: талята | талиата, he: טליאטה, ko: 탈리아타, uk: тальята }
 
   chicken cacciatore:
     course: main
@@ -1035,27 +1035,27 @@ dishes:
     defining: ricotta 70, wheat flour 26
     usual: sugar 24, lard 10, chocolate chips 8, pistachio 5, marsala 4, egg 4
     occasional: candied fruit
-    names: { it: cannolo | cannolo siciliano, ru: канноли, ja: カンノーリ, en: canolli | canoli, he: קנולי, ko: 카놀리, zh: 卡诺里, ar: كانولي }
+    names: { it: cannolo | cannolo siciliano, ru: канноли, ja: カンノーリ, en: canolli | canoli, he: קנולי, ko: 카놀리, zh: 卡诺里, ar: كانولي, uk: канолі, bg: каноли, el: κανόλι }
 
   affogato:
     course: dessert
     defining: ice cream 95, espresso 35
     occasional: amaretto, amaretti
-    names: { it: affogato al caffè, ru: аффогато | гляссе | глясе, zh: 阿芙佳朵, ja: アフォガート, ko: 아포가토, th: อัฟโฟกาโต้, tr: affagato, he: אפוגטו, ar: أفوجاتو }
+    names: { it: affogato al caffè, ru: аффогато | гляссе | глясе, zh: 阿芙佳朵, ja: アフォガート, ko: 아포가토, th: อัฟโฟกาโต้, tr: affagato, he: אפוגטו, ar: أفوجاتو, uk: афогато | аффогато, bg: афогато, el: αφογκάτο }
 
   semifreddo:
     course: dessert
     defining: cream 65, egg 30
     usual: sugar 26, almond 9
     occasional: hazelnut, pistachio
-    names: { es: semifrío | biscuit glacé | biscuit helado, fr: parfait glacé | nougat glacé, de: halbgefrorenes, ru: семифредо, he: פרפה | סמיפרדו, tr: parfe, ko: 세미프레도, ja: セミフレッド }
+    names: { es: semifrío | biscuit glacé | biscuit helado, fr: parfait glacé | nougat glacé, de: halbgefrorenes, ru: семифредо, he: פרפה | סמיפרדו, tr: parfe, ko: 세미프레도, ja: セミフレッド, uk: семіфредо, bg: семифредо, el: σεμιφρέντο }
 
   zabaglione:
     course: dessert
     defining: egg yolk 45, marsala 35
     usual: sugar 28
     occasional: ladyfinger
-    names: { es: sambayón, fr: sabayon, it: zabaione, de: weinschaum | chaudeau | weinchadeau | weinschaumsoße | weinschaumsauce, he: זביונה | סביון, ja: ザバイオーネ | サバイヨン }
+    names: { es: sambayón, fr: sabayon, it: zabaione, de: weinschaum | chaudeau | weinchadeau | weinschaumsoße | weinschaumsauce, he: זביונה | סביון, ja: ザバイオーネ | サバイヨン, ru: сабайон, uk: сабайон, el: σαμπαγιόν, pl: zabajone }
 
   tartufo gelato:
     course: dessert
@@ -1142,7 +1142,7 @@ dishes:
     defining: wheat flour 26, almond 16
     usual: sugar 18, egg 11
     occasional: butter, dessert wine, hazelnut, pistachio
-    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli, ja: ビスコッティ, es: carquiñoles, he: קנטוצ'יני, ko: 비스코티, tr: selanik gevreği }
+    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli, ja: ビスコッティ, es: carquiñoles, he: קנטוצ'יני, ko: 비스코티, tr: selanik gevreği, ru: кантуччи | бискотти, uk: кантучі | біскоті }
 
   panettone:
     course: dessert
@@ -1150,7 +1150,7 @@ dishes:
     defining: brioche 80
     usual: raisin 13, candied fruit 10
     occasional: almond, hazelnut
-    names: { es: panetón | pan dulce navideño, it: pandoro | colomba, pt: panetone | chocotone | colomba pascal, ko: 파네토네, ja: パネットーネ, zh: 潘妮托妮 }
+    names: { es: panetón | pan dulce navideño, it: pandoro | colomba, pt: panetone | chocotone | colomba pascal, ko: 파네토네, ja: パネットーネ, zh: 潘妮托妮, ru: панеттоне, uk: панетоне, el: πανετόνε }
 
   zuppa inglese:
     course: dessert
@@ -1179,7 +1179,7 @@ dishes:
     defining: dark chocolate 24, cookie dough 26
     usual: butter 16, sugar 9, egg 7
     occasional: hazelnut, walnut, rum
-    names: { it: salame di cioccolato | salame dolce | salame del papa, pt: salame de chocolate, ru: шоколадная колбаса | колбаска шоколадная | шоколадная колбаска, bg: сладък салам, el: μωσαϊκό | κορμός, tr: mozaik pasta, he: כדורי שוקולד | כדור שוקולד | נקניק שוקולד, pl: blok czekoladowy | bajaderka, uk: шоколадна ковбаска, ar: ليزي كيك | سكسيه }
+    names: { it: salame di cioccolato | salame dolce | salame del papa, pt: salame de chocolate, ru: шоколадная колбаса | колбаска шоколадная | шоколадная колбаска, bg: сладък салам, el: μωσαϊκό | κορμός, tr: mozaik pasta, he: כדורי שוקולד | כדור שוקולד | נקניק שוקולד, pl: blok czekoladowy | bajaderka, uk: шоколадна ковбаска, ar: ليزي كيك | سكسيه, cs: čokoládový salám }
 
   sbrisolona:
     course: dessert
@@ -1341,7 +1341,7 @@ dishes:
     english: stuffed squid
     defining: squid 195
     usual: breadcrumbs 32, egg 20, tomato sauce 85, olive oil 16, pecorino 9
-    names: { es: calamares rellenos, el: καλαμάρι γεμιστό, it: calamari gratinati | totani gratinati }
+    names: { es: calamares rellenos, el: καλαμάρι γεμιστό, it: calamari gratinati | totani gratinati, ru: фаршированные кальмары, bg: пълнени калмари }
 
   baccalà alla vicentina:
     course: main

@@ -105,7 +105,7 @@ dishes:
     defining: ramen noodles 230
     usual: okonomiyaki sauce 42, pork 55, cabbage 80, carrot 15, vegetable oil 16, pickled ginger 5
     occasional: bonito flakes, mayonnaise, squid, sesame
-    names: { en: yaki soba | yakisoba noodles, ru: якисоба, th: ยากิโซบะ, zh: 日式炒面, ja: 焼きそば | 焼そば | やきそば | ソース焼きそば, ko: 야끼소바 | 야키소바, pt: yakissoba | yaksoba, he: יאקיסובה, ar: ياكيسوبا }
+    names: { en: yaki soba | yakisoba noodles, ru: якисоба, th: ยากิโซบะ, zh: 日式炒面, ja: 焼きそば | 焼そば | やきそば | ソース焼きそば, ko: 야끼소바 | 야키소바, pt: yakissoba | yaksoba, he: יאקיסובה, ar: ياكيسوبا, uk: якісоба, bg: якисоба, el: γιακισόμπα }
   sobameshi:
     like: yakisoba
     english: fried noodles with rice
@@ -127,7 +127,7 @@ dishes:
     defining: udon noodles 260
     usual: pork 55, cabbage 70, onion 28, soy sauce 18, mirin 8, vegetable oil 15, bonito flakes 2
     occasional: oyster sauce, sesame, egg
-    names: { en: yakiudon, zh: 炒乌冬 | 炒乌冬面, ja: 焼きうどん | 焼うどん, ko: 볶음우동 | 야끼우동, he: יאקי אודון }
+    names: { en: yakiudon, zh: 炒乌冬 | 炒乌冬面, ja: 焼きうどん | 焼うどん, ko: 볶음우동 | 야끼우동, he: יאקי אודון, ru: яки удон, uk: які удон }
   udon soup:
     course: main
     method: boiled
@@ -186,7 +186,7 @@ dishes:
     defining: soba noodles 230
     usual: udon broth 330, scallion 6
     occasional: kamaboko, tenkasu, egg
-    names: { en: soba | kake soba, ru: соба, ja: そば | 蕎麦 | かけそば | 年越しそば | 年越し蕎麦, ko: 소바 }
+    names: { en: soba | kake soba, ru: соба, ja: そば | 蕎麦 | かけそば | 年越しそば | 年越し蕎麦, ko: 소바, el: σόμπα }
   zaru soba:
     course: main
     method: boiled

@@ -7,7 +7,7 @@ dishes:
     main: salmon
     defining: sushi rice 40
     usual: salmon 26, wasabi 0.5, soy sauce 3
-    names: { en: nigiri sushi | nigirizushi, pt: niguiri, ru: нигири, uk: нігірі, he: ניגירי, zh: 握寿司, ja: 握り | にぎり | 握り寿司 | にぎり寿司, ko: 니기리, th: นิกิริ, ar: نيجيري }
+    names: { en: nigiri sushi | nigirizushi, pt: niguiri, ru: нигири, uk: нігірі, he: ניגירי, zh: 握寿司, ja: 握り | にぎり | 握り寿司 | にぎり寿司, ko: 니기리, th: นิกิริ, ar: نيجيري, bg: нигири, el: νιγκίρι }
   sashimi:
     course: starter
     method: raw
@@ -30,7 +30,7 @@ dishes:
     defining: sushi rice 230, tuna 38, salmon 38
     usual: shrimp 18, squid 14, yellowtail 20, tamagoyaki 22, salmon roe 8, nori 2, soy sauce 12, wasabi 2
     occasional: eel, sesame, scallop
-    names: { en: sushi moriawase | assorted sushi | sushi set | sushi combo | omakase, zh: 寿司拼盘, ja: 寿司盛り合わせ | にぎり盛り合わせ | 上にぎり | 特上にぎり, ko: 모듬초밥 | 모둠초밥, es: barco de sushi, pt: combinado | combinados | combo japa | combo sushi | barca de sushi | barca japonesa | barca do chef | barca de salmão }
+    names: { en: sushi moriawase | assorted sushi | sushi set | sushi combo | omakase, zh: 寿司拼盘, ja: 寿司盛り合わせ | にぎり盛り合わせ | 上にぎり | 特上にぎり, ko: 모듬초밥 | 모둠초밥, es: barco de sushi, pt: combinado | combinados | combo japa | combo sushi | barca de sushi | barca japonesa | barca do chef | barca de salmão, ru: суши-сет, uk: суші-сет, cs: sushi set, pl: zestaw sushi, bg: суши сет }
   maki:
     course: starter
     generic: true
@@ -39,7 +39,7 @@ dishes:
     defining: sushi rice 90, nori 1.5
     usual: cucumber 30, soy sauce 5
     occasional: sesame, wasabi
-    names: { en: hosomaki | maki roll | makizushi | maki sushi, pt: hossomaki, ru: маки, uk: макі, ar: ماكي, he: מאקי | הוסומאקי, ja: 巻き | 巻 | 細巻き | 細巻 | 巻き寿司 | 巻寿司 | 海苔巻き, nl: hoshomaki | hoso maki, pl: maki | hosomaki, cs: maki | hosomaki, th: มากิ | ข้าวห่อสาหร่าย }
+    names: { en: hosomaki | maki roll | makizushi | maki sushi, pt: hossomaki, ru: маки, uk: макі | хосомакі, ar: ماكي, he: מאקי | הוסומאקי, ja: 巻き | 巻 | 細巻き | 細巻 | 巻き寿司 | 巻寿司 | 海苔巻き, nl: hoshomaki | hoso maki, pl: maki | hosomaki, cs: maki | hosomaki, th: มากิ | ข้าวห่อสาหร่าย, bg: маки | хосомаки, el: μάκι | χοσομάκι }
   sushi roll:
     course: main
     generic: true
@@ -48,7 +48,7 @@ dishes:
     defining: sushi rice 140, nori 2
     usual: salmon 45, avocado 25, cucumber 18, sesame 2, soy sauce 8
     occasional: mayonnaise, tobiko, surimi, cream cheese, tenkasu
-    names: { en: uramaki | inside out roll | inside-out | special roll, ru: ролл | роллы, uk: рол | роли, zh: 寿司卷, ja: ロール寿司 | 裏巻き, ko: 스시롤, vi: sushi cuộn | cuộn sushi | insideout | inside out, es: uramaqui, nl: urumaki | ura maki, he: רול | אינסייד אאוט | אורמאקי | איי או | ספיישל רול, th: โรล, ar: أوراماكي | سوشي رول }
+    names: { en: uramaki | inside out roll | inside-out | special roll, ru: ролл | роллы, uk: рол | роли | урамакі, zh: 寿司卷, ja: ロール寿司 | 裏巻き, ko: 스시롤, vi: sushi cuộn | cuộn sushi | insideout | inside out, es: uramaqui, nl: urumaki | ura maki, he: רול | אינסייד אאוט | אורמאקי | איי או | ספיישל רול, th: โรล, ar: أوراماكي | سوشي رول, bg: урамаки, el: ουραμάκι }
   futomaki:
     course: main
     pieces: 8
@@ -57,7 +57,7 @@ dishes:
     defining: sushi rice 190, nori 3
     usual: tamagoyaki 35, cucumber 22, shiitake 15, surimi 22, soy sauce 8
     occasional: eel, shrimp, sesame
-    names: { en: futo maki, ru: футомаки, ja: 太巻き | 太巻 | 恵方巻, nl: futo | futo maki, he: פוטומאקי, ko: 후토마끼 | 후토마키, zh: 太卷, ar: فوتوماكي }
+    names: { en: futo maki, ru: футомаки, ja: 太巻き | 太巻 | 恵方巻, nl: futo | futo maki, he: פוטומאקי, ko: 후토마끼 | 후토마키, zh: 太卷, ar: فوتوماكي, uk: футомакі | футомак, bg: футомаки, el: φουτομάκι, pl: futomak }
   temaki:
     course: starter
     generic: true
@@ -66,7 +66,7 @@ dishes:
     defining: sushi rice 55, nori 1.5
     usual: salmon 32, cucumber 12, soy sauce 4
     occasional: mayonnaise, sesame, cream cheese
-    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ, he: טמאקי | קונוס, ko: 테마끼 | 데마끼 | 마끼, ar: تيماكي }
+    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ, he: טמאקי | קונוס, ko: 테마끼 | 데마끼 | 마끼, ar: تيماكي, uk: темакі, bg: темаки, el: τεμάκι }
   gunkan:
     course: starter
     generic: true
@@ -76,14 +76,14 @@ dishes:
     defining: sushi rice 38, nori 1
     usual: salmon roe 20, soy sauce 3
     occasional: mayonnaise
-    names: { en: gunkan maki, ru: гункан, zh: 军舰, ja: 軍艦 | 軍艦巻き, pt: dyo | jhow | djow | jyo | joe | jow | joy, he: גונקן, ko: 군함 | 군함말이 }
+    names: { en: gunkan maki, ru: гункан, zh: 军舰, ja: 軍艦 | 軍艦巻き, pt: dyo | jhow | djow | jyo | joe | jow | joy, he: גונקן, ko: 군함 | 군함말이, uk: гункан, bg: гункан }
   inari sushi:
     course: starter
     pieces: 3
     english: sushi rice in sweet tofu pouches
     defining: sushi rice 105, fried tofu 36
     usual: japanese simmering sauce 18, sesame 1
-    names: { en: inari | inarizushi, ja: いなり | いなり寿司 | 稲荷寿司, ko: 유부초밥, he: אינארי, zh: 稻荷寿司 | 豆皮寿司 }
+    names: { en: inari | inarizushi, ja: いなり | いなり寿司 | 稲荷寿司, ko: 유부초밥, he: אינארי, zh: 稻荷寿司 | 豆皮寿司, ru: инари, uk: інарі }
   chirashi:
     course: main
     main: tuna
@@ -91,7 +91,7 @@ dishes:
     defining: sushi rice 240, tuna 45
     usual: salmon 45, shrimp 18, salmon roe 10, tamagoyaki 25, squid 16, soy sauce 10, nori 1
     occasional: sesame, eel, scallop
-    names: { en: chirashi don | chirashizushi | kaisendon | kaisen don, ja: ちらし | ちらし寿司 | 海鮮丼 | ばらちらし, ko: 카이센동 | 지라시, pt: tirashi, he: צ'יראשי, th: ชิราชิ | บาระชิราชิ, zh: 散寿司 }
+    names: { en: chirashi don | chirashizushi | kaisendon | kaisen don, ja: ちらし | ちらし寿司 | 海鮮丼 | ばらちらし, ko: 카이센동 | 지라시, pt: tirashi, he: צ'יראשי, th: ชิราชิ | บาระชิราชิ, zh: 散寿司, ru: чираши, uk: чіраші }
   tekkadon:
     course: main
     english: raw tuna rice bowl
@@ -134,7 +134,7 @@ dishes:
     defining: sushi rice 140, nori 2, avocado 30
     usual: surimi 42, cucumber 20, mayonnaise 10, sesame 3, soy sauce 6
     occasional: crab, tobiko
-    names: { en: california maki | california sushi roll, fr: california, ru: ролл калифорния | калифорния | калифория, uk: каліфорнія, zh: 加州卷, ja: カリフォルニアロール, ko: 캘리포니아롤 | 캘리포니아, th: แคลิฟอร์เนียโรล | แคลิฟอร์เนียมากิ | แคลิฟอร์เนีย, ar: كاليفورنيا رول, he: קליפורניה }
+    names: { en: california maki | california sushi roll, fr: california, ru: ролл калифорния | калифорния | калифория, uk: каліфорнія, zh: 加州卷, ja: カリフォルニアロール, ko: 캘리포니아롤 | 캘리포니아, th: แคลิฟอร์เนียโรล | แคลิฟอร์เนียมากิ | แคลิฟอร์เนีย, ar: كاليفورنيا رول, he: קליפורניה, bg: калифорния рол, el: καλιφόρνια ρολ }
   spicy tuna roll:
     course: main
     pieces: 8
@@ -156,14 +156,14 @@ dishes:
     defining: sushi rice 135, nori 2, salmon 55, cream cheese 35
     usual: cucumber 18, sesame 2, soy sauce 6
     occasional: avocado
-    names: { en: philly roll | alaska maki, ru: ролл филадельфия | филадельфия лайт | филадельфия классик | филадельфия люкс | филадельфия классическая, uk: рол філадельфія | філадельфія лайт | філадельфія класік | філадельфія класична }
+    names: { en: philly roll | alaska maki, ru: ролл филадельфия | филадельфия лайт | филадельфия классик | филадельфия люкс | филадельфия классическая, uk: рол філадельфія | філадельфія лайт | філадельфія класік | філадельфія класична, bg: филаделфия рол }
   dragon roll:
     course: main
     pieces: 8
     defining: sushi rice 150, nori 2, avocado 45
     usual: eel 45, shrimp tempura 45, cucumber 16, eel sauce 15, sesame 2
     occasional: surimi, mayonnaise, tobiko
-    names: { en: caterpillar roll, ru: ролл дракон | дракон, ja: ドラゴンロール, uk: дракон, he: דרגון רול, ko: 드래곤롤 }
+    names: { en: caterpillar roll, ru: ролл дракон | дракон, ja: ドラゴンロール, uk: дракон, he: דרגון רול, ko: 드래곤롤, bg: дракон рол | драгон рол }
   rainbow roll:
     like: california roll
     defining: tuna 24, salmon 24
@@ -219,7 +219,7 @@ dishes:
     english: seared dish
     usual: tuna 105, ponzu 24, onion 22, ginger 2
     occasional: sesame
-    names: { ru: татаки, ja: たたき | タタキ, ko: 타다끼 | 타타키, he: טטאקי, th: ทาทากิ | ทาตากิ }
+    names: { ru: татаки, ja: たたき | タタキ, ko: 타다끼 | 타타키, he: טטאקי, th: ทาทากิ | ทาตากิ, uk: татакі, bg: татаки, el: τατάκι }
   namero:
     course: starter
     method: raw

@@ -6,7 +6,7 @@ dishes:
     defining: glutinous rice flour 24
     usual: red bean paste 38, sugar 9, water 22
     occasional: kinako, sesame, peanut, cream
-    names: { en: mochi, ru: моти, th: โมจิ | ไดฟูกุ | ไดฟุกุ, zh: 麻薯 | 大福, ja: 大福 | だいふく | 草餅 | 桜餅 | 柏餅, ko: 모찌 | 찹쌀떡 | 찰떡, vi: bánh mochi, fr: perles de coco | perle de coco, he: מוצ'י, ar: موتشي }
+    names: { en: mochi, ru: моти, th: โมจิ | ไดฟูกุ | ไดฟุกุ, zh: 麻薯 | 大福, ja: 大福 | だいふく | 草餅 | 桜餅 | 柏餅, ko: 모찌 | 찹쌀떡 | 찰떡, vi: bánh mochi, fr: perles de coco | perle de coco, he: מוצ'י, ar: موتشي, uk: моті | мочі, bg: мочи, el: μότσι }
   mochi ice cream:
     course: dessert
     pieces: 2
@@ -28,7 +28,7 @@ dishes:
     defining: wheat flour 24, egg 20, red bean paste 42
     usual: sugar 14, honey 3
     occasional: milk
-    names: { zh: 铜锣烧 | 红豆烧, ja: どら焼き | どらやき | どら焼, ko: 도라야키, vi: bánh rán doremon | bánh rán doraemon | bánh doremon, th: โดรายากิ }
+    names: { zh: 铜锣烧 | 红豆烧, ja: どら焼き | どらやき | どら焼, ko: 도라야키, vi: bánh rán doremon | bánh rán doraemon | bánh doremon, th: โดรายากิ, ru: дораяки }
   taiyaki:
     course: dessert
     english: fish-shaped filled waffle
@@ -120,7 +120,7 @@ dishes:
     course: drink
     defining: matcha 3, milk 290
     usual: sugar 14
-    names: { en: green tea latte, ru: матча латте, th: มัทฉะลาเต้ | ชาเขียวนม | ชาเขียวเย็น | ชาเขียวปั่น, zh: 抹茶拿铁, ja: 抹茶ラテ | 抹茶オレ | 抹茶ミルク, ko: 말차라떼 | 녹차라떼 | 그린티라떼 }
+    names: { en: green tea latte, ru: матча латте, th: มัทฉะลาเต้ | ชาเขียวนม | ชาเขียวเย็น | ชาเขียวปั่น, zh: 抹茶拿铁, ja: 抹茶ラテ | 抹茶オレ | 抹茶ミルク, ko: 말차라떼 | 녹차라떼 | 그린티라떼, uk: матча лате, bg: матча лате }
   hojicha latte:
     course: drink
     english: roasted green tea latte

@@ -10,7 +10,7 @@ dishes:
     defining: short-grain rice 270
     usual: pork 100, onion 35, japanese simmering sauce 45
     occasional: egg, nori, sesame, mayonnaise
-    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동 | 가라아게동 | 에비가츠동 | 호르몬동, he: דונבורי }
+    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동 | 가라아게동 | 에비가츠동 | 호르몬동, he: דונבורי, ru: донбури, uk: донбурі }
   japanese grill:
     course: main
     method: grilled
@@ -65,7 +65,7 @@ dishes:
     defining: short-grain rice 200
     usual: chicken 100, teriyaki sauce 20, tamagoyaki 30, pickled vegetables 15, vegetable 60, vegetable oil 8
     occasional: sesame, panko, shrimp, mayonnaise
-    names: { en: bento box, ru: бенто, ja: 弁当 | お弁当 | 幕の内弁当 | お子様ランチ | お子様プレート, ko: 벤또, th: เบนโตะ, he: בנטו }
+    names: { en: bento box, ru: бенто, ja: 弁当 | お弁当 | 幕の内弁当 | お子様ランチ | お子様プレート, ko: 벤또, th: เบนโตะ, he: בנטו, uk: бенто, bg: бенто }
   nabe:
     course: main
     method: boiled
@@ -90,7 +90,7 @@ dishes:
     main: beef
     usual: beef 170, zucchini 55, onion 45, bean sprouts 55, soy sauce 16, vegetable oil 12, butter 10
     occasional: sesame, yum yum sauce, shrimp
-    names: { en: hibachi | teppan, ru: тепаньяки, zh: 铁板烧, ja: 鉄板焼き | 鉄板焼, ko: 철판구이, th: เทปันยากิ | เทปัน, nl: tippan | tipan | ti pan | tie pan, he: טפניאקי, ar: تيبانياكي }
+    names: { en: hibachi | teppan, ru: тепаньяки, zh: 铁板烧, ja: 鉄板焼き | 鉄板焼, ko: 철판구이, th: เทปันยากิ | เทปัน, nl: tippan | tipan | ti pan | tie pan, he: טפניאקי, ar: تيبانياكي, uk: тепаньякі | теппан, el: τεπανιάκι }
   teriyaki:
     course: main
     method: grilled
@@ -122,7 +122,7 @@ dishes:
     pieces: 4
     defining: shrimp 90, tempura batter 50, vegetable oil 20
     usual: mentsuyu 35
-    names: { en: ebi tempura | prawn tempura | tempura shrimp | tempura prawn | ebiten | goong tod | goong chup pang tod, ja: 海老天 | えび天 | エビ天 | 海老の天ぷら, ko: 새우튀김 | 에비텐 }
+    names: { en: ebi tempura | prawn tempura | tempura shrimp | tempura prawn | ebiten | goong tod | goong chup pang tod, ja: 海老天 | えび天 | エビ天 | 海老の天ぷら, ko: 새우튀김 | 에비텐, ru: эби темпура, uk: ебі темпура }
   kakiage:
     course: starter
     method: deep-fried
@@ -139,7 +139,7 @@ dishes:
     defining: vegetable oil 16
     usual: chicken thigh 160, potato starch 16, wheat flour 7, soy sauce 12, sake 6, ginger 3, garlic 2
     occasional: egg, sesame oil, mayonnaise
-    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ | せんざんき, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage, he: קראגה | קראאגה, zh: 唐扬 }
+    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ | せんざんき, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage, he: קראגה | קראאגה, zh: 唐扬, uk: карааге }
   tonkatsu:
     course: main
     method: deep-fried
@@ -147,7 +147,7 @@ dishes:
     defining: pork loin 140, panko coating 50, vegetable oil 25
     usual: cabbage 60, tonkatsu sauce 25
     occasional: mustard, sesame
-    names: { en: pork katsu, ru: тонкацу, th: ทงคัตสึ, zh: 炸猪排 | 日式猪排 | 炸猪扒 | 日式猪扒, ja: とんかつ | トンカツ | 豚カツ | ロースカツ | ロースかつ | ヒレカツ | ヒレかつ, ko: 돈카츠 | 로스카츠 | 로스까스 | 로스가스 | 히레카츠 | 히레까스 | 돈가츠 | 돈까츠 | 돈게스, he: טונקצו }
+    names: { en: pork katsu, ru: тонкацу, th: ทงคัตสึ, zh: 炸猪排 | 日式猪排 | 炸猪扒 | 日式猪扒, ja: とんかつ | トンカツ | 豚カツ | ロースカツ | ロースかつ | ヒレカツ | ヒレかつ, ko: 돈카츠 | 로스카츠 | 로스까스 | 로스가스 | 히레카츠 | 히레까스 | 돈가츠 | 돈까츠 | 돈게스, he: טונקצו, uk: тонкацу }
   katsu:
     course: main
     method: deep-fried
@@ -157,7 +157,7 @@ dishes:
     defining: panko coating 50, vegetable oil 24
     usual: chicken 150, cabbage 50, tonkatsu sauce 25
     occasional: mayonnaise, sesame
-    names: { ja: カツ | かつ | ビフカツ, ko: 까스 | 카츠 | 규카츠 | 규가츠 | 모듬카츠, id: katsu | chiken katsu, th: คัตสึ | คัทสึ, he: קאטסו | קצו, ar: كاتسو }
+    names: { ja: カツ | かつ | ビフカツ, ko: 까스 | 카츠 | 규카츠 | 규가츠 | 모듬카츠, id: katsu | chiken katsu, th: คัตสึ | คัทสึ, he: קאטסו | קצו, ar: كاتسو, ru: кацу, uk: кацу, el: κάτσου }
   menchi katsu:
     course: starter
     method: deep-fried
@@ -243,7 +243,7 @@ dishes:
     defining: chicken thigh 105
     usual: yakitori tare 16, leek 15
     occasional: sesame
-    names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치 | 염통꼬치, en: negima, th: ยากิโทริ, he: יקיטורי, ar: ياكيتوري }
+    names: { ru: якитори, ja: 焼き鳥 | 焼鳥 | やきとり | 焼とり | ねぎま | ネギマ, ko: 야키토리 | 닭꼬치 | 염통꼬치, en: negima, th: ยากิโทริ, he: יקיטורי, ar: ياكيتوري, uk: якіторі, bg: якитори, el: γιακιτόρι }
   kushiyaki:
     course: starter
     method: grilled
@@ -513,7 +513,7 @@ dishes:
     defining: okonomiyaki batter 160, cabbage 130
     usual: pork belly 40, okonomiyaki sauce 35, mayonnaise 18, bonito flakes 2, tenkasu 10, vegetable oil 8
     occasional: dried shrimp, squid
-    names: { ru: окономияки, zh: 大阪烧, ja: お好み焼き | お好み焼 | おこのみやき | ねぎ焼き | ねぎ焼 | モダン | 粉もの | はしまき, ko: 오코노미야키 | 오꼬노미야끼 | 오코노미야끼, vi: bánh xèo nhật | bánh xèo nhật bản, th: โอโคโนมิยากิ | พิซซ่าญี่ปุ่น, he: אוקונומיאקי }
+    names: { ru: окономияки, zh: 大阪烧, ja: お好み焼き | お好み焼 | おこのみやき | ねぎ焼き | ねぎ焼 | モダン | 粉もの | はしまき, ko: 오코노미야키 | 오꼬노미야끼 | 오코노미야끼, vi: bánh xèo nhật | bánh xèo nhật bản, th: โอโคโนมิยากิ | พิซซ่าญี่ปุ่น, he: אוקונומיאקי, uk: окономіякі }
   butatama:
     like: okonomiyaki
     english: pork okonomiyaki
@@ -553,7 +553,7 @@ dishes:
     defining: okonomiyaki batter 130, octopus 35
     usual: okonomiyaki sauce 20, mayonnaise 14, bonito flakes 1.5, tenkasu 6, vegetable oil 8
     occasional: dried shrimp
-    names: { en: octopus balls, ru: такояки, th: ทาโกะยากิ, zh: 章鱼小丸子 | 章鱼烧, ja: たこ焼き | たこ焼 | タコ焼き | たこやき | 明石焼き | ちょぼ焼き | ラジオ焼き, ko: 타코야끼 | 타코야키 | 타꼬야끼 | 다코야키, vi: bánh bạch tuộc, he: טאקויאקי }
+    names: { en: octopus balls, ru: такояки, th: ทาโกะยากิ, zh: 章鱼小丸子 | 章鱼烧, ja: たこ焼き | たこ焼 | タコ焼き | たこやき | 明石焼き | ちょぼ焼き | ラジオ焼き, ko: 타코야끼 | 타코야키 | 타꼬야끼 | 다코야키, vi: bánh bạch tuộc, he: טאקויאקי, uk: такоякі }
   tonpeiyaki:
     course: starter
     method: pan-fried
@@ -568,7 +568,7 @@ dishes:
     english: Japanese rolled omelette
     defining: egg 120
     usual: dashi 32, sugar 6, soy sauce 4, mirin 4, vegetable oil 5
-    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく | 出し巻 | 出汁巻 | だしまき | 厚焼き | 厚焼 | たまご焼き | 錦玉子, th: ไข่หวาน | ไข่ม้วน, ru: тамаго, uk: тамаго, he: טמאגו | טמגו | טאמאגו, zh: 玉子烧 | 厚蛋烧 }
+    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく | 出し巻 | 出汁巻 | だしまき | 厚焼き | 厚焼 | たまご焼き | 錦玉子, th: ไข่หวาน | ไข่ม้วน, ru: тамаго | томаго, uk: тамаго | томаго, he: טמאגו | טמגו | טאמאגו, zh: 玉子烧 | 厚蛋烧, bg: тамаго }
   chawanmushi:
     course: starter
     method: steamed
@@ -665,7 +665,7 @@ dishes:
     course: side
     defining: wakame 85
     usual: sesame oil 5, sesame 2, soy sauce 6, rice vinegar 6, sugar 6
-    names: { en: wakame salad | goma wakame | chuka wakame | chuka salad | hiyashi wakame, es: ensalada de algas | ensalada wakame, fr: salade d'algues | salade wakame, it: insalata di alghe, de: algensalat | seetangsalat | wakamesalat, nl: zeewiersalade | chucka | chuka, ru: салат чука | чука, zh: 海藻沙拉 | 中华海草, ja: 海藻サラダ | わかめサラダ, he: סלט אצות, th: ยำสาหร่าย, vi: salad rong biển, cs: salát z mořských řas | salát wakame, pt: salada de algas, uk: чука | хіяші, pl: goma wakame, bg: салата уакаме }
+    names: { en: wakame salad | goma wakame | chuka wakame | chuka salad | hiyashi wakame, es: ensalada de algas | ensalada wakame, fr: salade d'algues | salade wakame, it: insalata di alghe, de: algensalat | seetangsalat | wakamesalat, nl: zeewiersalade | chucka | chuka, ru: салат чука | чука | хияши | хияши вакаме, zh: 海藻沙拉 | 中华海草, ja: 海藻サラダ | わかめサラダ, he: סלט אצות, th: ยำสาหร่าย, vi: salad rong biển, cs: salát z mořských řas | salát wakame, pt: salada de algas, uk: чука | хіяші | хіяші вакаме, pl: goma wakame, bg: салата уакаме, el: σαλάτα φυκιών }
   tsukemono:
     course: side
     english: Japanese pickles
@@ -752,7 +752,7 @@ dishes:
     defining: short-grain rice 110
     usual: nori 1.5, salt 0.8
     occasional: salmon, bonito flakes, soy sauce, sesame, mayonnaise
-    names: { en: omusubi, ru: онигири, zh: 饭团, ja: おにぎり | おむすび | むすび | めはり寿司, ko: 삼각김밥 | 오니기리, pt: oniguiri, th: โอนิกิริ, he: אוניגירי | סושי סנדוויץ' | סנדוויץ' סושי }
+    names: { en: omusubi, ru: онигири, zh: 饭团, ja: おにぎり | おむすび | むすび | めはり寿司, ko: 삼각김밥 | 오니기리, pt: oniguiri, th: โอนิกิริ, he: אוניגירי | סושי סנדוויץ' | סנדוויץ' סושי, uk: онігірі, bg: онигири }
   yaki onigiri:
     course: snack
     method: grilled
@@ -801,14 +801,14 @@ dishes:
     defining: short-grain rice 260, fatty beef 90, japanese simmering sauce 60
     usual: onion 50, pickled ginger 6
     occasional: egg
-    names: { en: gyu don, zh: 肥牛饭 | 牛丼, ja: 牛丼 | 牛めし, ko: 규동 | 스테키동 | 스테끼동, th: กิวด้ง }
+    names: { en: gyu don, zh: 肥牛饭 | 牛丼, ja: 牛丼 | 牛めし, ko: 규동 | 스테키동 | 스테끼동, th: กิวด้ง, ru: гюдон }
   oyakodon:
     course: main
     method: stewed
     english: chicken and egg rice bowl
     defining: short-grain rice 260, chicken thigh 90, egg 95
     usual: onion 40, japanese simmering sauce 70
-    names: { en: oyako don, zh: 亲子丼 | 亲子饭 | 亲子盖饭, ja: 親子丼 | 木の葉丼 | 衣笠丼, ko: 오야코동, th: โอยาโกะด้ง }
+    names: { en: oyako don, zh: 亲子丼 | 亲子饭 | 亲子盖饭, ja: 親子丼 | 木の葉丼 | 衣笠丼, ko: 오야코동, th: โอยาโกะด้ง, ru: оякодон }
   katsudon:
     course: main
     method: deep-fried
@@ -816,7 +816,7 @@ dishes:
     english: pork cutlet and egg rice bowl
     defining: short-grain rice 260, pork loin 105, panko coating 40
     usual: egg 60, vegetable oil 20, onion 40, japanese simmering sauce 70
-    names: { en: katsu don, zh: 猪排丼 | 猪扒丼, ja: カツ丼 | かつ丼 | かつ重 | カツとじ | 他人丼, ko: 가츠동 | 카츠동 | 돈까스덮밥, th: คัตสึด้ง }
+    names: { en: katsu don, zh: 猪排丼 | 猪扒丼, ja: カツ丼 | かつ丼 | かつ重 | カツとじ | 他人丼, ko: 가츠동 | 카츠동 | 돈까스덮밥, th: คัตสึด้ง, ru: кацудон }
   tendon rice bowl:
     course: main
     method: deep-fried

@@ -241,7 +241,7 @@ dishes:
     main: beef
     defining: short-grain rice 230
     usual: beef 50, egg 50, spinach 35, bean sprouts 40, carrot 22, zucchini 28, shiitake 18, gochujang 25, namul seasoning 12, sesame oil 5
-    names: { en: bibimbab | bi bim bap | bibim bap | dolsot bibimbap | bibimbop | bibim bab | dolsot | dolsot bibimbop, ru: пибимпаб | пибимпап, th: บิบิมบับ, vi: cơm trộn, zh: 石锅拌饭 | 拌饭, ja: ビビンバ | ビビンパ | 石焼ビビンバ, ko: 비빔밥 | 돌솥비빔밥 | 헛제삿밥, he: ביבימבאפ, ar: بيبيمباب }
+    names: { en: bibimbab | bi bim bap | bibim bap | dolsot bibimbap | bibimbop | bibim bab | dolsot | dolsot bibimbop, ru: пибимпаб | пибимпап, th: บิบิมบับ, vi: cơm trộn, zh: 石锅拌饭 | 拌饭, ja: ビビンバ | ビビンパ | 石焼ビビンバ, ko: 비빔밥 | 돌솥비빔밥 | 헛제삿밥, he: ביבימבאפ, ar: بيبيمباب, uk: пібімпап | бібімбап }
   hoe deopbap:
     course: main
     english: raw fish rice bowl
@@ -271,7 +271,7 @@ dishes:
     defining: short-grain rice 180, nori 3
     usual: egg 30, pickled radish 20, surimi 14, carrot 16, spinach 16, burdock 10, sesame oil 4, sesame 1, soy sauce 3, pressed ham 20
     occasional: mayonnaise, kamaboko
-    names: { en: kimbap | kimbob | kimpap, ru: кимпаб | кимбап, th: คิมบับ, vi: cơm cuộn | kimbap | kim bap | kimpap | kimbab | gimbap | cơm cuộn rong biển | cơm cuốn | cơm cuốn rong biển, zh: 紫菜包饭, ja: キンパ, ko: 김밥 | 꼬마김밥 | 누드김밥, id: kimbab | kimbap }
+    names: { en: kimbap | kimbob | kimpap, ru: кимпаб | кимбап, th: คิมบับ, vi: cơm cuộn | kimbap | kim bap | kimpap | kimbab | gimbap | cơm cuộn rong biển | cơm cuốn | cơm cuốn rong biển, zh: 紫菜包饭, ja: キンパ, ko: 김밥 | 꼬마김밥 | 누드김밥, id: kimbab | kimbap, uk: кімпаб | кімбап }
   jumeokbap:
     course: snack
     generic: true
@@ -318,7 +318,7 @@ dishes:
     defining: bulgogi marinade 55
     usual: beef 180, onion 55, scallion 14, mushroom 22
     occasional: glass noodles
-    names: { en: bulgoki | pulgogi | jumulleok | jumuluk | joomulleok, ru: пулькоги | бульгоги, th: บูลโกกิ, zh: 韩式烤牛肉, ja: プルコギ, ko: 불고기 | 뚝배기불고기 | 뚝불 | 바싹불고기 | 언양불고기 | 광양불고기 | 소불고기 | 돈불고기 | 돼지불고기 | 간장불고기 | 불고기맛 | 석쇠불고기 | 맥적 | 맥적구이 | 쇠불고기 | 우불고기 | 파불 | 설야멱 | 설하멱, he: בולגוגי, ar: بولجوجي }
+    names: { en: bulgoki | pulgogi | jumulleok | jumuluk | joomulleok, ru: пулькоги | бульгоги, th: บูลโกกิ, zh: 韩式烤牛肉, ja: プルコギ, ko: 불고기 | 뚝배기불고기 | 뚝불 | 바싹불고기 | 언양불고기 | 광양불고기 | 소불고기 | 돈불고기 | 돼지불고기 | 간장불고기 | 불고기맛 | 석쇠불고기 | 맥적 | 맥적구이 | 쇠불고기 | 우불고기 | 파불 | 설야멱 | 설하멱, he: בולגוגי, ar: بولجوجي, uk: бульгогі | пулькогі }
   galbi:
     course: main
     method: grilled
@@ -538,7 +538,7 @@ dishes:
     defining: sweet potato noodles 160
     usual: soy sauce 16, sesame oil 8, beef 30, spinach 25, carrot 20, onion 25, shiitake 15, sugar 7, sesame 1.5, vegetable oil 5
     occasional: egg, pork, oyster sauce
-    names: { en: chapchae | jap chae | chap chae | jabchae, ru: чапче, ja: チャプチェ, ko: 잡채 | 월과채, vi: miến trộn hàn quốc, th: จับแช, he: ג'אפצ'ה, zh: 韩式杂菜 | 韩式炒粉丝 }
+    names: { en: chapchae | jap chae | chap chae | jabchae, ru: чапче, ja: チャプチェ, ko: 잡채 | 월과채, vi: miến trộn hàn quốc, th: จับแช, he: ג'אפצ'ה, zh: 韩式杂菜 | 韩式炒粉丝, uk: чапче }
   tteokbokki:
     course: snack
     method: stewed
@@ -546,7 +546,7 @@ dishes:
     defining: rice cake 190, gochujang 32
     usual: kamaboko 45, anchovy kelp stock 110, sugar 12, scallion 12, soy sauce 5
     occasional: egg, wheat flour, sesame, shrimp
-    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก | ต๊อก | ต๊อกปกกี่ | ต็อกบกกี | ต๊อกป๊อกกี | ต็อกบอกกี, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki | bánh gạo sốt cay | bánh gạo xốt cay, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이 | 볶이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki }
+    names: { en: topokki | ddukbokki | dukbokki | tteokboki | tokpokki | toppoki | topoki | tteokpokki | toppogi | dduk bok ki | duk boki | ddeokbokki, ru: токпокки, th: ต๊อกบกกี | ต๊อกโบกี | ต็อก | ต๊อก | ต๊อกปกกี่ | ต็อกบกกี | ต๊อกป๊อกกี | ต็อกบอกกี, vi: tokbokki | bánh gạo cay | tokboki | tobokki | topokki | tokpokki | tteokbokki | bánh gạo sốt cay | bánh gạo xốt cay, zh: 辣炒年糕 | 韩式炒年糕, ja: トッポギ | トッポッキ, ko: 떡볶이 | 떡볶기 | 엽떡 | 즉떡 | 떡볶음 | 밀떡볶이 | 쌀떡볶이 | 떡뽀끼 | 떡복이 | 볶이, id: topokki | toppoki | topoki | tokpoki | tteokboki | tokbokki | teokbokki | toppokki, uk: токпокі | токпоккі }
   rabokki:
     like: tteokbokki
     english: spicy rice cakes with ramen
@@ -624,7 +624,7 @@ dishes:
     defining: dumpling wrapper 70
     usual: ground pork 55, tofu 28, glass noodles 18, garlic chives 14, cabbage 22, soy sauce 9, sesame oil 3, egg 8, oyster sauce 3
     occasional: beef, kimchi, milk powder
-    names: { en: mandoo | goon mandoo | gun mandu | mul mandoo, ja: マンドゥ, ko: 만두 | 찐만두 | 물만두 | 군만두 | 교자만두 | 왕교자 | 납작만두 | 손만두 | 비빔만두 | 딤섬만두 | 갈비만두 | 굴림만두 | 튀만두 | 규아상 | 편수 | 석류탕, th: มันดู }
+    names: { en: mandoo | goon mandoo | gun mandu | mul mandoo, ja: マンドゥ, ko: 만두 | 찐만두 | 물만두 | 군만두 | 교자만두 | 왕교자 | 납작만두 | 손만두 | 비빔만두 | 딤섬만두 | 갈비만두 | 굴림만두 | 튀만두 | 규아상 | 편수 | 석류탕, th: มันดู, ru: манду | пянсе | пигоди }
   pajeon:
     course: starter
     method: pan-fried
@@ -998,7 +998,7 @@ dishes:
     english: cold buckwheat noodles in broth
     defining: soba noodles 240
     usual: beef stock 340, brisket 25, egg 25, cucumber 25, pickled radish 25, asian pear 18, vinegar 10, sugar 9, mustard 2, soy sauce 4, sesame 1
-    names: { en: mul naengmyeon | naengmyun, ru: кукси, zh: 冷面 | 朝鲜冷面, ja: 冷麺, ko: 냉면 | 물냉면 | 평양냉면 | 밀면 | 물냉 | 물막국수 | 물막, vi: mì lạnh | mỳ lạnh }
+    names: { en: mul naengmyeon | naengmyun, ru: кукси, zh: 冷面 | 朝鲜冷面, ja: 冷麺, ko: 냉면 | 물냉면 | 평양냉면 | 밀면 | 물냉 | 물막국수 | 물막, vi: mì lạnh | mỳ lạnh, uk: куксі }
   bibim naengmyeon:
     like: naengmyeon
     english: spicy cold buckwheat noodles
@@ -1055,7 +1055,7 @@ dishes:
     defining: instant noodles 260
     usual: water 330, egg 40, scallion 8, gochugaru 2, soy sauce 8, salt 2, beef stock 40, milk powder 1
     occasional: dried anchovy, clam, sesame oil
-    names: { en: ramyun, ru: рамён, ko: 라면 | 신라면 | 진라면 | 너구리라면 | 안성탕면 | 사발면 | 용기라면, vi: mì cay | mỳ cay | mì cay hàn quốc | mì kim chi | mỳ kim chi, th: รามยอน, ja: ラミョン }
+    names: { en: ramyun, ru: рамён, ko: 라면 | 신라면 | 진라면 | 너구리라면 | 안성탕면 | 사발면 | 용기라면, vi: mì cay | mỳ cay | mì cay hàn quốc | mì kim chi | mỳ kim chi, th: รามยอน, ja: ラミョン, uk: рамьон }
   jajangmyeon:
     course: main
     method: stir-fried

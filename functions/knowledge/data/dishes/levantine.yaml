@@ -28,20 +28,20 @@ dishes:
     defining: eggplant 150
     usual: tahini 20, lemon juice 10, olive oil 10, garlic 2, salt 1.3
     occasional: yogurt, walnut, mayonnaise
-    names: { en: baba ganoush | baba ghanouj | babaganoush | baba ganouj | eggplant dip | aubergine dip | smoked eggplant dip | smoky aubergine dip, ru: бабагануш, tr: babagannuş | abagannuş | patlıcan salatası | abugannuş | patlıcan ezme | babaganuş, ar: بابا غنوج | سلطة الراهب | بابا غنوش, he: באבא גנוש | חציל בטחינה | בבא גנוש, ja: ババガヌーシュ, sv: aubergineröra, pt: babaganuche | babaganush | babaganoush | baba ganuche | pasta de berinjela, bg: баба гануш, uk: бабагануш }
+    names: { en: baba ganoush | baba ghanouj | babaganoush | baba ganouj | eggplant dip | aubergine dip | smoked eggplant dip | smoky aubergine dip, ru: бабагануш, tr: babagannuş | abagannuş | patlıcan salatası | abugannuş | patlıcan ezme | babaganuş, ar: بابا غنوج | سلطة الراهب | بابا غنوش, he: באבא גנוש | חציל בטחינה | בבא גנוש, ja: ババガヌーシュ, sv: aubergineröra, pt: babaganuche | babaganush | babaganoush | baba ganuche | pasta de berinjela, bg: баба гануш, uk: бабагануш, el: μπαμπαγκανούς }
   moutabal:
     like: baba ghanoush
     english: eggplant and tahini dip
     defining: tahini 25
     usual: yogurt 20
-    names: { en: mutabbal | moutabbal | mutabal, ru: мутабаль, tr: mütebbel, ar: متبل | متبل باذنجان, he: מותבל }
+    names: { en: mutabbal | moutabbal | mutabal, ru: мутабаль, tr: mütebbel, ar: متبل | متبل باذنجان, he: מותבל, uk: мутабаль, bg: мутабал }
   muhammara:
     course: starter
     english: red pepper and walnut dip
     defining: roasted red pepper 80, walnut 32
     usual: breadcrumbs 14, pomegranate molasses 9, olive oil 12, salt 0.6
     occasional: tahini
-    names: { en: mouhamara, ru: мухаммара, tr: muhammara | acuka | cevizli biber, ar: محمرة, he: מוחמרה }
+    names: { en: mouhamara, ru: мухаммара, tr: muhammara | acuka | cevizli biber, ar: محمرة, he: מוחמרה, uk: мухамара }
   falafel:
     course: starter
     method: deep-fried
@@ -55,13 +55,13 @@ dishes:
     method: raw
     defining: parsley 60, bulgur 35
     usual: tomato 65, onion 14, mint 6, lemon juice 18, olive oil 17, salt 1.2
-    names: { en: tabouleh | tabouli | tabbouli | taboule, es: tabulé, fr: taboulé, it: tabulè, de: taboulé, pt: tabule, ru: табуле, el: ταμπουλέ, ar: تبولة, he: טבולה | טאבולה, ja: タブーリ, bg: табуле, tr: tabule }
+    names: { en: tabouleh | tabouli | tabbouli | taboule, es: tabulé, fr: taboulé, it: tabulè, de: taboulé, pt: tabule, ru: табуле, el: ταμπουλέ, ar: تبولة, he: טבולה | טאבולה, ja: タブーリ, bg: табуле, tr: tabule, uk: табуле, cs: tabulé | tabouleh, pl: tabule }
   fattoush:
     course: salad
     english: salad with toasted pita
     defining: pita 28, lettuce 70
     usual: tomato 60, cucumber 55, radish 18, sumac 2, olive oil 18, lemon juice 12, pomegranate molasses 6, salt 1
-    names: { en: fattouch | fatoush | fattoush salad, ru: фаттуш, ar: فتوش, he: פטוש | פאטוש, tr: fettuş }
+    names: { en: fattouch | fatoush | fattoush salad, ru: фаттуш, ar: فتوش, he: פטוש | פאטוש, tr: fettuş, uk: фатуш, bg: фатуш, el: φατούς }
   arabic salad:
     course: salad
     method: raw
@@ -195,7 +195,7 @@ dishes:
     english: spiced minced meat skewers
     usual: ground lamb 180, onion 35, parsley 9, baharat 2, salt 2.2, pita 40, tahini sauce 22
     occasional: breadcrumbs, egg, pine nut, yogurt
-    names: { en: kafta | kefta | kofta kebab | kufta, es: kofta, fr: kefta, pt: kafta, ru: кюфта, ar: كفتة | كفته | طرب | كباب حلبي | كباب هندي | كباب خشخاش, ja: コフタ, he: קבבונים | כופתה טלה | קופתה | קבב חלבי }
+    names: { en: kafta | kefta | kofta kebab | kufta, es: kofta, fr: kefta, pt: kafta, ru: кюфта, ar: كفتة | كفته | طرب | كباب حلبي | كباب هندي | كباب خشخاش, ja: コフタ, he: קבבונים | כופתה טלה | קופתה | קבב חלבי, uk: кефта | кюфта }
   arabic mixed grill:
     course: main
     method: grilled
@@ -208,7 +208,7 @@ dishes:
     generic: true
     usual: hummus 85, moutabal 70, tabbouleh 65, falafel 65, dolma 45, labneh 35, pita 60
     occasional: muhammara, kibbeh
-    names: { en: mezze | meze | mezza | mixed mezze, fr: mezzé, ru: мезе, tr: meze tabağı | karışık meze, ar: مزة | مقبلات مشكلة, he: מזטים | מאזטים | סלטי הבית | סלטי פתיחה | מאזה | סלטים לפתיחה, el: μεζέ | μεζεδάκια | πικιλία, de: pikilia | poikilia }
+    names: { en: mezze | meze | mezza | mixed mezze, fr: mezzé, ru: мезе, tr: meze tabağı | karışık meze, ar: مزة | مقبلات مشكلة, he: מזטים | מאזטים | סלטי הבית | סלטי פתיחה | מאזה | סלטים לפתיחה, el: μεζέ | μεζεδάκια | πικιλία, de: pikilia | poikilia, uk: мезе }
   mansaf:
     course: main
     method: stewed

@@ -95,7 +95,7 @@ dishes:
     defining: laksa paste 45
     usual: rice vermicelli 210, coconut milk 150, chicken stock 240, shrimp 45, fried tofu 28, kamaboko 25, bean sprouts 35, egg 25
     occasional: cockle, evaporated milk, egg noodles
-    names: { en: curry laksa | laksa lemak | curry mee, ru: лакса, id: laksa, ms: laksa | kari laksa | laksa sarawak | laksa nyonya | laksa lemak | bihun kari | mihun kari | mee hoon kari, zh: 叻沙 | 咖喱面 | 喇沙 | 沙叻, ja: ラクサ, ko: 락사, he: לאקסה, th: ลักซา | หลักซา, ar: لاكسا }
+    names: { en: curry laksa | laksa lemak | curry mee, ru: лакса, id: laksa, ms: laksa | kari laksa | laksa sarawak | laksa nyonya | laksa lemak | bihun kari | mihun kari | mee hoon kari, zh: 叻沙 | 咖喱面 | 喇沙 | 沙叻, ja: ラクサ, ko: 락사, he: לאקסה, th: ลักซา | หลักซา, ar: لاكسا, uk: лакса }
   asam laksa:
     course: main
     method: boiled

@@ -128,7 +128,7 @@ dishes:
     defining: corn tortilla 85
     usual: chicken 120, red enchilada sauce 150, monterey jack 55, sour cream 28, onion 15, vegetable oil 14, salt 1
     occasional: flour tortilla
-    names: { es: enchilada | enchiladas rojas, ru: энчилада, ja: エンチラーダ, ko: 엔칠라다, bg: енчилада, he: אנצ'ילדה | אנצ'ילדס, zh: 安琪拉达, ar: انشيلادا }
+    names: { es: enchilada | enchiladas rojas, ru: энчилада, ja: エンチラーダ, ko: 엔칠라다, bg: енчилада, he: אנצ'ילדה | אנצ'ילדס, zh: 安琪拉达, ar: انشيلادا, uk: енчілада, el: εντσιλάδας }
 
   enchiladas verdes:
     like: enchiladas
@@ -503,7 +503,7 @@ dishes:
     course: dessert
     defining: sponge 75, condensed milk 35, evaporated milk 35
     usual: cream 20, whipped cream 24
-    names: { en: tres leches, es: tres leches | pastel de tres leches | torta tres leches, tr: trileçe, ar: قشطوطة | تريليتشا | كيكة الحليب | تريلتشي, bg: трилече | три млека | трес лечес, he: טרס לצ'ס }
+    names: { en: tres leches, es: tres leches | pastel de tres leches | torta tres leches, tr: trileçe, ar: قشطوطة | تريليتشا | كيكة الحليب | تريلتشي, bg: трилече | три млека | трес лечес, he: טרס לצ'ס, ru: три молока, uk: три молока }
 
   sopapillas:
     course: dessert

@@ -12,7 +12,7 @@ dishes:
     defining: dumpling wrapper 95
     usual: ground chicken 95, onion 30, cabbage 25, ginger garlic paste 6, soy sauce 4, vegetable oil 7, tomato 40, sesame 4
     occasional: peanut, butter
-    names: { en: momos, ru: момо, hi: मोमो | मोमोज | मोमोस }
+    names: { en: momos, ru: момо, hi: मोमो | मोमोज | मोमोस, uk: момо }
   jhol momo:
     like: momo
     english: dumplings in sesame and tomato broth

@@ -28,7 +28,7 @@ dishes:
     defining: rice 300, vegetable oil 22
     usual: egg 50, soy sauce 12, scallion 10, pea 20, carrot 20, chicken 50, salt 1
     occasional: sesame oil, oyster sauce, shrimp, ham, fish sauce
-    names: { en: chahan | chao fan, es: arroz frito, fr: riz sauté | riz frit, it: riso saltato | riso fritto, de: gebratener reis | bratreis, pt: arroz frito | yakimeshi | yakimeshy | yakimesh | yameshi | arroz chop suey | arroz xau xau | risoto chop suey, nl: gebakken rijst, sv: stekt ris, pl: ryż smażony | smażony ryż, cs: smažená rýže | opékaná rýže | restovaná rýže, ru: жареный рис | тяхан, uk: смажений рис, bg: пържен ориз, el: τηγανητό ρύζι, tr: çin pilavı | kızarmış pilav, ar: أرز مقلي, he: אורז מוקפץ | אורז מטוגן, hi: फ्राइड राइस | फ्राईड राईस | फ्राई राइस, zh: 炒饭, ja: チャーハン | 炒飯 | 焼き飯 | 焼飯 | 焼きめし | 焼めし | やきめし | 半チャン | 半ちゃん, ko: 볶음밥, th: ชาฮัง | ชาฮัน }
+    names: { en: chahan | chao fan, es: arroz frito, fr: riz sauté | riz frit, it: riso saltato | riso fritto, de: gebratener reis | bratreis, pt: arroz frito | yakimeshi | yakimeshy | yakimesh | yameshi | arroz chop suey | arroz xau xau | risoto chop suey, nl: gebakken rijst, sv: stekt ris, pl: ryż smażony | smażony ryż, cs: smažená rýže | opékaná rýže | restovaná rýže, ru: жареный рис | тяхан | чахан, uk: смажений рис | тяхан | чахан, bg: пържен ориз, el: τηγανητό ρύζι, tr: çin pilavı | kızarmış pilav, ar: أرز مقلي, he: אורז מוקפץ | אורז מטוגן, hi: फ्राइड राइस | फ्राईड राईस | फ्राई राइस, zh: 炒饭, ja: チャーハン | 炒飯 | 焼き飯 | 焼飯 | 焼きめし | 焼めし | やきめし | 半チャン | 半ちゃん, ko: 볶음밥, th: ชาฮัง | ชาฮัน }
   fried noodles:
     course: main
     method: stir-fried
@@ -103,7 +103,7 @@ dishes:
     defining: bao dough 110
     usual: pork 70, soy sauce 6, scallion 6, sesame oil 2, sugar 3
     occasional: oyster sauce, hoisin sauce, egg, peanut, mayonnaise
-    names: { en: bao bun | baozi | steamed bun | hirata bun | pau | siopao | bau, es: pan bao, fr: brioche vapeur, de: bao, ru: бао | баоцзы, th: ซาลาเปา | เปา, vi: bánh bao, id: bakpao | bakpau | bapao | pao, ms: pau, zh: 包子 | 包 | 大包, ja: 中華まん | 肉まん | 豚まん | まん, ko: 왕만두, he: באן | באנים | באו, nl: bapao | bapau, ar: باو }
+    names: { en: bao bun | baozi | steamed bun | hirata bun | pau | siopao | bau, es: pan bao, fr: brioche vapeur, de: bao, ru: бао | баоцзы, th: ซาลาเปา | เปา, vi: bánh bao, id: bakpao | bakpau | bapao | pao, ms: pau, zh: 包子 | 包 | 大包, ja: 中華まん | 肉まん | 豚まん | まん, ko: 왕만두, he: באן | באנים | באו, nl: bapao | bapau, ar: باو, uk: бао, bg: бао, el: μπάο, pl: bułeczki bao, cs: bao bulky }
   mixed vegetable stir-fry:
     course: main
     method: stir-fried
@@ -117,7 +117,7 @@ dishes:
     defining: tapioca starch 20, shrimp 5, vegetable oil 10
     usual: salt 1, sugar 1
     occasional: wheat flour, egg, fish
-    names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi | nuvole di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง | ข้าวเกรียบ, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy, pl: chipsy krewetkowe | prażynki krewetkowe, ru: креветочные чипсы, bg: чипс от скариди, he: קרופוק, tr: karides cipsi | karides krakeri }
+    names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi | nuvole di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง | ข้าวเกรียบ, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy, pl: chipsy krewetkowe | prażynki krewetkowe, ru: креветочные чипсы, bg: чипс от скариди, he: קרופוק, tr: karides cipsi | karides krakeri, uk: креветкові чіпси, el: τσιπς γαρίδας }
   coconut rice:
     course: side
     method: steamed
@@ -157,7 +157,7 @@ dishes:
     generic: true
     defining: tea 300, tapioca pearls 27
     usual: milk 90, creamer 20, sugar 28
-    names: { en: boba | boba tea | boba milk tea | pearl milk tea | bubble milk tea, fr: thé aux perles, ru: бабл ти, th: ชานมไข่มุก, vi: trà sữa trân châu, zh: 珍珠奶茶 | 波霸奶茶 | 珍奶, ja: タピオカミルクティー, ko: 버블티, pt: boba, pl: boba, bg: бабъл ти, uk: бабл ті, he: באבל טי, ar: بابل تي | بوبا }
+    names: { en: boba | boba tea | boba milk tea | pearl milk tea | bubble milk tea, fr: thé aux perles, ru: бабл ти, th: ชานมไข่มุก, vi: trà sữa trân châu, zh: 珍珠奶茶 | 波霸奶茶 | 珍奶, ja: タピオカミルクティー, ko: 버블티, pt: boba, pl: boba, bg: бабъл ти, uk: бабл ті, he: באבל טי, ar: بابل تي | بوبا, el: μπαμπλ τι }
   milk tea:
     course: drink
     generic: true

@@ -6,7 +6,7 @@ dishes:
     generic: true
     usual: bread 40, serrano ham 22, manchego 25, olive 25, spanish omelette 65, olive oil 8
     occasional: anchovy, shrimp, almond, aioli
-    names: { es: tapas variadas | surtido de tapas, ru: тапас, ja: タパス, ko: 타파스, he: טאפאס, zh: 塔帕斯 }
+    names: { es: tapas variadas | surtido de tapas, ru: тапас, ja: タパス, ko: 타파스, he: טאפאס, zh: 塔帕斯, uk: тапас, bg: тапас, el: τάπας }
 
   spanish omelette:
     course: starter
@@ -687,14 +687,14 @@ dishes:
     english: Catalan burnt custard
     defining: milk 125, egg yolk 26
     usual: sugar 30, cornstarch 7, cinnamon 0.2
-    names: { es: crema tostada | crema quemada, ja: カタラーナ, ru: крем каталана | каталана, he: קרמה קטלנה, ko: 카탈라나 }
+    names: { es: crema tostada | crema quemada, ja: カタラーナ, ru: крем каталана | каталана, he: קרמה קטלנה, ko: 카탈라나, uk: крем каталана, bg: крем каталана, cs: katalánský krém, pl: krem kataloński }
 
   basque cheesecake:
     course: dessert
     method: baked
     defining: cream cheese 85, egg 34
     usual: cream 42, sugar 30, wheat flour 3
-    names: { en: burnt cheesecake | san sebastian cheesecake, es: tarta de queso vasca, ru: сан-себастьян, tr: san sebastian, zh: 巴斯克蛋糕 | 巴斯克芝士蛋糕, ja: バスクチーズケーキ, ko: 바스크치즈케이크 | 바스크, he: עוגת גבינה באסקית | באסקית }
+    names: { en: burnt cheesecake | san sebastian cheesecake, es: tarta de queso vasca, ru: сан-себастьян, tr: san sebastian, zh: 巴斯克蛋糕 | 巴斯克芝士蛋糕, ja: バスクチーズケーキ, ko: 바스크치즈케이크 | 바스크, he: עוגת גבינה באסקית | באסקית, uk: сан-себастьян, pl: sernik baskijski }
 
   tarta de santiago:
     course: dessert
@@ -758,7 +758,7 @@ dishes:
     course: drink
     defining: red wine 160
     usual: orange juice 38, fruit 32, sugar 12, brandy 11, lemon-lime soda 40
-    names: { es: sangría | clericó, ru: сангрия, bg: сангрия, zh: 桑格利亚, ja: サングリア | シャングリア, ko: 상그리아, he: סנגריה }
+    names: { es: sangría | clericó, ru: сангрия, bg: сангрия, zh: 桑格利亚, ja: サングリア | シャングリア, ko: 상그리아, he: סנגריה, uk: сангрія, el: σανγκρία }
 
   tinto de verano:
     course: drink

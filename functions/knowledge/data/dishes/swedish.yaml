@@ -8,7 +8,7 @@ dishes:
     defining: meatball mix 170
     usual: cream sauce 100, mashed potatoes 200, lingonberry 30, sugar 8, pickle 25, butter 9
     occasional: soy sauce
-    names: { en: kjøttkaker | lihapullat, de: köttbullar | köttbulla | kötbullar, sv: köttbullar, zh: 瑞典肉丸, bg: шведски кюфтенца | кюфтенца по шведски }
+    names: { en: kjøttkaker | lihapullat, de: köttbullar | köttbulla | kötbullar, sv: köttbullar, zh: 瑞典肉丸, bg: шведски кюфтенца | кюфтенца по шведски, ru: шведские фрикадельки, pl: klopsiki szwedzkie }
 
   gravlax:
     course: starter
@@ -16,7 +16,7 @@ dishes:
     defining: salmon 95
     usual: sweet mustard dill sauce 28, dill 2, sugar 3, salt 2.5
     occasional: rye bread
-    names: { en: gravadlax | gravlaks, de: graved lachs, sv: gravad lax, ru: гравлакс, he: גרבלקס | גרבדלקס, uk: гравлакс }
+    names: { en: gravadlax | gravlaks, de: graved lachs, sv: gravad lax, ru: гравлакс, he: גרבלקס | גרבדלקס, uk: гравлакс, bg: гравлакс, el: γκράβλαξ }
 
   skagenröra:
     course: starter

@@ -6,7 +6,7 @@ dishes:
     course: main
     defining: gruyère 115, swiss cheese 85
     usual: white wine 80, bread 160, cornstarch 4, fruit brandy 6, garlic 2
-    names: { en: fondue, fr: fondue savoyarde | fondue moitié-moitié, de: käsefondue | fondue, ru: фондю, zh: 芝士火锅, ja: チーズフォンデュ, ko: 퐁듀, tr: fondü, ar: فوندو, he: פונדו, th: ฟองดู | ฟองดูว์, bg: фондю, uk: фондю }
+    names: { en: fondue, fr: fondue savoyarde | fondue moitié-moitié, de: käsefondue | fondue, ru: фондю, zh: 芝士火锅, ja: チーズフォンデュ, ko: 퐁듀, tr: fondü, ar: فوندو, he: פונדו, th: ฟองดู | ฟองดูว์, bg: фондю, uk: фондю, el: φοντί | φοντύ }
 
   raclette dinner:
     course: main
@@ -22,7 +22,7 @@ dishes:
     defining: potato 210
     usual: butter 20
     occasional: bacon, egg
-    names: { en: rosti | potato rosti, de: röschti | kartoffelrösti | röstinchen | röstitaler | röstiecken, pt: batata suíça | rostie | batata rosti, fr: pommes paillasson | paillasson, he: רושטי }
+    names: { en: rosti | potato rosti, de: röschti | kartoffelrösti | röstinchen | röstitaler | röstiecken, pt: batata suíça | rostie | batata rosti, fr: pommes paillasson | paillasson, he: רושטי, ru: рёшти, cs: rösti | rosties }
 
   zürcher geschnetzeltes:
     course: main

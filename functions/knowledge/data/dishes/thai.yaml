@@ -156,7 +156,7 @@ dishes:
     defining: green curry paste 30, coconut milk 160
     usual: chicken 105, eggplant 60, bamboo shoots 30, water 60, fish sauce 14, palm sugar 8, thai basil 5, vegetable oil 6
     occasional: soy sauce
-    names: { en: thai green curry | gaeng keow wan | kaeng khiao wan | gang keaw wan | gaeng kiew wan | gang keow wan | keow wan | kiew wan | khiao wan, es: curry verde, fr: curry vert, it: curry verde, de: grünes curry, pt: caril verde, nl: groene curry | keng kiew waan | keng kiew wan | kaeng kiew waan | keng khiao waan | keng kiauw waan, sv: grön curry, pl: zielone curry, cs: zelené kari, ru: зелёный карри, ar: كاري أخضر, he: קארי ירוק, th: แกงเขียวหวาน | เขียวหวาน, vi: cà ri xanh, id: kari hijau | kari ijo, ms: kari hijau, zh: 绿咖喱 | 青咖喱, ja: グリーンカレー, ko: 그린커리 }
+    names: { en: thai green curry | gaeng keow wan | kaeng khiao wan | gang keaw wan | gaeng kiew wan | gang keow wan | keow wan | kiew wan | khiao wan, es: curry verde, fr: curry vert, it: curry verde, de: grünes curry, pt: caril verde, nl: groene curry | keng kiew waan | keng kiew wan | kaeng kiew waan | keng khiao waan | keng kiauw waan, sv: grön curry, pl: zielone curry, cs: zelené kari, ru: зелёный карри, ar: كاري أخضر, he: קארי ירוק, th: แกงเขียวหวาน | เขียวหวาน, vi: cà ri xanh, id: kari hijau | kari ijo, ms: kari hijau, zh: 绿咖喱 | 青咖喱, ja: グリーンカレー, ko: 그린커리, uk: зелене карі, el: πράσινο κάρυ, bg: зелено къри }
   red curry:
     course: main
     method: stewed
@@ -164,7 +164,7 @@ dishes:
     defining: red curry paste 30, coconut milk 220
     usual: chicken 130, bamboo shoots 50, bell pepper 35, fish sauce 14, palm sugar 8, thai basil 5, vegetable oil 6
     occasional: soy sauce, peanut
-    names: { en: thai red curry | gaeng daeng | gaeng phed | kaeng phet | kaeng phed | gaeng ped | gaeng dang | gang ped, es: curry rojo, fr: curry rouge, it: curry rosso, de: rotes curry, pt: caril vermelho, nl: rode curry | keng pèt | keng pet | keng phet | keng deng, sv: röd curry, pl: czerwone curry, cs: červené kari, ru: красный карри, ar: كاري أحمر, he: קארי אדום, th: แกงเผ็ด | แกงแดง, zh: 红咖喱, ja: レッドカレー, ko: 레드커리 }
+    names: { en: thai red curry | gaeng daeng | gaeng phed | kaeng phet | kaeng phed | gaeng ped | gaeng dang | gang ped, es: curry rojo, fr: curry rouge, it: curry rosso, de: rotes curry, pt: caril vermelho, nl: rode curry | keng pèt | keng pet | keng phet | keng deng, sv: röd curry, pl: czerwone curry, cs: červené kari, ru: красный карри, ar: كاري أحمر, he: קארי אדום, th: แกงเผ็ด | แกงแดง, zh: 红咖喱, ja: レッドカレー, ko: 레드커리, uk: червоне карі, el: κόκκινο κάρυ, bg: червено къри }
   yellow curry:
     course: main
     method: stewed
@@ -172,7 +172,7 @@ dishes:
     defining: yellow curry paste 30, coconut milk 220
     usual: chicken 130, potato 80, onion 35, fish sauce 14, palm sugar 8, vegetable oil 6
     occasional: peanut, evaporated milk
-    names: { en: thai yellow curry | gaeng karee | kaeng kari | gaeng garee | gang garee | gang karee | kang karee, es: curry amarillo, fr: curry jaune, it: curry giallo, de: gelbes curry, nl: gele curry | keng karie | keng kari | keng karee, sv: gul curry, pl: żółte curry, cs: žluté kari, ru: жёлтый карри, th: แกงกะหรี่ | แกงกระหรี่, zh: 黄咖喱, ja: イエローカレー, he: קארי צהוב }
+    names: { en: thai yellow curry | gaeng karee | kaeng kari | gaeng garee | gang garee | gang karee | kang karee, es: curry amarillo, fr: curry jaune, it: curry giallo, de: gelbes curry, nl: gele curry | keng karie | keng kari | keng karee, sv: gul curry, pl: żółte curry, cs: žluté kari, ru: жёлтый карри, th: แกงกะหรี่ | แกงกระหรี่, zh: 黄咖喱, ja: イエローカレー, he: קארי צהוב, uk: жовте карі, el: κίτρινο κάρυ }
   massaman curry:
     course: main
     method: stewed
@@ -180,14 +180,14 @@ dishes:
     defining: massaman curry paste 32, coconut milk 210, peanut 18
     usual: beef 130, potato 80, onion 35, fish sauce 14, palm sugar 12, tamarind 6
     occasional: cashew
-    names: { en: massaman | mussaman | masaman | matsaman | gaeng massaman | musaman | massamun, ru: массаман, th: มัสมั่น | แกงมัสมั่น, zh: 玛莎曼咖喱 | 玛莎曼, ja: マッサマンカレー, he: מסמאן | קארי מסמן, ko: 마사만 | 마싸만 }
+    names: { en: massaman | mussaman | masaman | matsaman | gaeng massaman | musaman | massamun, ru: массаман, th: มัสมั่น | แกงมัสมั่น, zh: 玛莎曼咖喱 | 玛莎曼, ja: マッサマンカレー, he: מסמאן | קארי מסמן, ko: 마사만 | 마싸만, cs: massaman kari | masaman }
   panang curry:
     course: main
     method: stewed
     main: chicken
     defining: red curry paste 32, coconut milk 190
     usual: chicken 150, peanut 12, fish sauce 14, palm sugar 10, kaffir lime leaf 1, bell pepper 30
-    names: { en: panang | penang curry | phanaeng | panaeng | paneang, th: พะแนง | แพนง | แกงพะแนง, nl: paneng | penang kai | keng paneng, he: פננג, ko: 파냉 | 파낭, ja: パネン, zh: 帕能 }
+    names: { en: panang | penang curry | phanaeng | panaeng | paneang, th: พะแนง | แพนง | แกงพะแนง, nl: paneng | penang kai | keng paneng, he: פננג, ko: 파냉 | 파낭, ja: パネン, zh: 帕能, ru: пананг, cs: panang kari | phanaeng }
   jungle curry:
     course: main
     method: stewed
@@ -285,7 +285,7 @@ dishes:
     defining: coconut milk 160, galangal 8
     usual: chicken stock 150, chicken 80, mushroom 45, lemongrass 6, lime juice 14, fish sauce 15
     occasional: thai chili jam
-    names: { en: tom kha gai | tom ka | tom ka gai | tom kha kai | tom kha soup | thai coconut soup, de: tom kha gai, ru: том кха, th: ต้มข่า | ต้มข่าไก่, zh: 椰汁鸡汤, ja: トムカーガイ, ko: 똠카가이, he: טום קה | טום קה גאי }
+    names: { en: tom kha gai | tom ka | tom ka gai | tom kha kai | tom kha soup | thai coconut soup, de: tom kha gai, ru: том кха, th: ต้มข่า | ต้มข่าไก่, zh: 椰汁鸡汤, ja: トムカーガイ, ko: 똠카가이, he: טום קה | טום קה גאי, uk: том кха, bg: том ка }
   tom saap:
     course: soup
     method: boiled
@@ -324,7 +324,7 @@ dishes:
     defining: green papaya 150
     usual: thai lime dressing 50, tomato 35, long bean 20, peanut 15, dried shrimp 6
     occasional: fermented fish, crab
-    names: { en: som tum | somtam | papaya salad | green papaya salad, es: ensalada de papaya, fr: salade de papaye verte | salade de papaye, de: papayasalat, ru: сом там, th: ส้มตำ | ส้มตำไทย | ตำไทย | ตำหลวงพระบาง, zh: 青木瓜沙拉 | 青木瓜沙律 | 青木瓜色拉, ja: ソムタム, ko: 쏨땀, vi: gỏi đu đủ thái | gỏi thái | nộm đu đủ thái | nộm thái, ms: somtam | som tam | kerabu betik, he: סום טאם | סלט פפאיה }
+    names: { en: som tum | somtam | papaya salad | green papaya salad, es: ensalada de papaya, fr: salade de papaye verte | salade de papaye, de: papayasalat, ru: сом там, th: ส้มตำ | ส้มตำไทย | ตำไทย | ตำหลวงพระบาง, zh: 青木瓜沙拉 | 青木瓜沙律 | 青木瓜色拉, ja: ソムタム, ko: 쏨땀, vi: gỏi đu đủ thái | gỏi thái | nộm đu đủ thái | nộm thái, ms: somtam | som tam | kerabu betik, he: סום טאם | סלט פפאיה, uk: сом там, cs: papájový salát }
   som tam pu pla ra:
     course: salad
     method: raw
@@ -802,7 +802,7 @@ dishes:
     defining: mango 140, sticky rice 130, coconut milk 70
     usual: sugar 22, salt 0.7
     occasional: sesame, mung bean
-    names: { en: sticky rice with mango | mango with sticky rice | sweet sticky rice with mango | khao niao mamuang, es: arroz glutinoso con mango, fr: riz gluant à la mangue, de: klebreis mit mango | mango mit klebreis, th: ข้าวเหนียวมะม่วง, vi: xôi xoài, id: ketan mangga, ms: pulut mangga, zh: 芒果糯米饭, ja: カオニャオマムアン, ko: 망고밥 }
+    names: { en: sticky rice with mango | mango with sticky rice | sweet sticky rice with mango | khao niao mamuang, es: arroz glutinoso con mango, fr: riz gluant à la mangue, de: klebreis mit mango | mango mit klebreis, th: ข้าวเหนียวมะม่วง, vi: xôi xoài, id: ketan mangga, ms: pulut mangga, zh: 芒果糯米饭, ja: カオニャオマムアン, ko: 망고밥, ru: манго с клейким рисом, cs: lepkavá rýže s mangem }
   tub tim krob:
     course: dessert
     english: water chestnuts in iced coconut milk

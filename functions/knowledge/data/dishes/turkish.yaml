@@ -13,7 +13,7 @@ dishes:
   doner plate:
     like: doner kebab
     usual: beef 190, flatbread 40, french fries 140
-    names: { fr: assiette kebab, de: dönerteller | dönerbox | döner box, sv: kebabtallrik, tr: porsiyon döner | pilav üstü döner }
+    names: { fr: assiette kebab, de: dönerteller | dönerbox | döner box, sv: kebabtallrik, tr: porsiyon döner | pilav üstü döner, cs: kebab talíř | döner talíř, pl: kebab na talerzu }
   durum wrap:
     course: main
     generic: true
@@ -22,7 +22,7 @@ dishes:
     defining: lavash 90
     usual: chicken 130, tomato 35, onion 22, lettuce 25, garlic yogurt 32, vegetable oil 10, masala spices 3
     occasional: mayonnaise, sesame
-    names: { en: durum kebab, es: dürüm, fr: dürüm, de: dürüm | dürüm döner | yufka döner, nl: dürüm, sv: kebabrulle, tr: dürüm | zurna | zurna dürüm, pl: rollo | rollo kebab | kebab w cieście | kebab w cienkim cieście, cs: dürüm | durum | kebab tortilla }
+    names: { en: durum kebab, es: dürüm, fr: dürüm, de: dürüm | dürüm döner | yufka döner, nl: dürüm, sv: kebabrulle, tr: dürüm | zurna | zurna dürüm, pl: rollo | rollo kebab | kebab w cieście | kebab w cienkim cieście, cs: dürüm | durum | kebab tortilla, ru: дюрюм | дюрум, uk: дюрюм, bg: дюрюм }
   iskender kebab:
     course: main
     method: roasted
@@ -30,7 +30,7 @@ dishes:
     english: döner on bread with tomato sauce and yogurt
     defining: lamb 160, flatbread 85, yogurt 95, butter 24
     usual: tomato sauce 75, green chili 14
-    names: { en: iskender, ru: искандер кебаб, tr: iskender | iskender kebap | bursa kebabı | yoğurtlu kebap | pideli köfte | yoğurtlu köfte | balaban | yoğurtlu adana | pideli kebap | manisa kebabı, ar: اسكندر كباب }
+    names: { en: iskender, ru: искандер кебаб, tr: iskender | iskender kebap | bursa kebabı | yoğurtlu kebap | pideli köfte | yoğurtlu köfte | balaban | yoğurtlu adana | pideli kebap | manisa kebabı, ar: اسكندر كباب, uk: іскендер, bg: искендер, el: ισκεντέρ }
   adana kebab:
     course: main
     method: grilled
@@ -38,7 +38,7 @@ dishes:
     defining: ground lamb 185
     usual: bell pepper 22, chili flakes 2, salt 2.4, lavash 50, onion 35, tomato 50, bulgur pilaf 85
     occasional: yogurt
-    names: { en: adana, de: adana spieß, ru: адана кебаб, tr: adana | adana kebap | zırh kebabı | haşhaş kebabı | simit kebabı | tepsi kebabı | kağıt kebabı | altı ezmeli, ar: كباب أضنة | أضنة, bg: адана, he: אדנה }
+    names: { en: adana, de: adana spieß, ru: адана кебаб, tr: adana | adana kebap | zırh kebabı | haşhaş kebabı | simit kebabı | tepsi kebabı | kağıt kebabı | altı ezmeli, ar: كباب أضنة | أضنة, bg: адана, he: אדנה, uk: адана, el: άδανα κεμπάπ }
   urfa kebab:
     like: adana kebab
     english: mild minced lamb kebab
@@ -59,7 +59,7 @@ dishes:
     main: lamb
     usual: lamb 185, bell pepper 35, onion 35, tomato 45, olive oil 10, yogurt 16, salt 2.4, lavash 40
     occasional: bulgur
-    names: { en: shish | shish kabob | sis kebab | tavuk sis | kuzu sis | cop sis | chopan kabob | chopan kebab, tr: şiş | şiş kebap | çöp şiş | şaşlık, ar: شيش كباب | شقف, ja: シシケバブ | シシカバブ, bg: шиш кебап }
+    names: { en: shish | shish kabob | sis kebab | tavuk sis | kuzu sis | cop sis | chopan kabob | chopan kebab, tr: şiş | şiş kebap | çöp şiş | şaşlık, ar: شيش كباب | شقف, ja: シシケバブ | シシカバブ, bg: шиш кебап, ru: шиш-кебаб, cs: šiš kebab }
   ali nazik:
     course: main
     method: grilled
@@ -180,7 +180,7 @@ dishes:
     defining: pide dough 190
     usual: ground beef 75, kashkaval 50, tomato 30, bell pepper 20, butter 10
     occasional: egg, sesame
-    names: { de: pide, ru: пиде, tr: pide | etli ekmek | etliekmek | cantık | bafra pidesi | mevlana | kapalı kıymalı | bıçak arası | bıçakarası | trabzon yağlısı | kır pidesi | kuşkaş | develi cıvıklısı | cıvıklı, ja: ピデ, he: פידה, ar: بيدا | فطيرة تركية }
+    names: { de: pide, ru: пиде, tr: pide | etli ekmek | etliekmek | cantık | bafra pidesi | mevlana | kapalı kıymalı | bıçak arası | bıçakarası | trabzon yağlısı | kır pidesi | kuşkaş | develi cıvıklısı | cıvıklı, ja: ピデ, he: פידה, ar: بيدا | فطيرة تركية, uk: піде, bg: пиде, el: πίντε }
   gozleme:
     course: main
     method: pan-fried
@@ -190,7 +190,7 @@ dishes:
     defining: yufka 130
     usual: white cheese 60, spinach 50, butter 13
     occasional: egg, yogurt
-    names: { de: gözleme, ru: гёзлеме, tr: gözleme | bükme | sac böreği, bg: гьозлеме | гюзлеме, he: גוזלמה, ar: جوزلمة }
+    names: { de: gözleme, ru: гёзлеме, tr: gözleme | bükme | sac böreği, bg: гьозлеме | гюзлеме, he: גוזלמה, ar: جوزلمة, uk: гезлеме, el: γκιοζλεμέ | γκιουζλεμέδες }
   borek:
     course: snack
     method: baked
@@ -200,7 +200,7 @@ dishes:
     defining: yufka 80
     usual: white cheese 50, egg 22, milk 25, butter 10, vegetable oil 10, parsley 3
     occasional: sesame, nigella, spinach
-    names: { en: boerek, de: börek, nl: börek, ru: бёрек, tr: börek | böreği | su böreği | kol böreği | çiğ börek | çibörek | talaş böreği | gül böreği | muska böreği | sarıyer böreği | boşnak böreği | kürt böreği | avcı böreği | puf böreği | tepsi böreği | çarşaf böreği | dızmana, el: μπουρεκάκια | φλογέρες, bg: бюрек | бюреци, ar: بوريك }
+    names: { en: boerek, de: börek, nl: börek, ru: бёрек, tr: börek | böreği | su böreği | kol böreği | çiğ börek | çibörek | talaş böreği | gül böreği | muska böreği | sarıyer böreği | boşnak böreği | kürt böreği | avcı böreği | puf böreği | tepsi böreği | çarşaf böreği | dızmana, el: μπουρεκάκια | φλογέρες, bg: бюрек | бюреци, ar: بوريك, uk: бурек | бьорек, cs: burek, pl: burek }
   sigara borek:
     course: starter
     method: deep-fried
@@ -210,7 +210,7 @@ dishes:
     defining: yufka 60, white cheese 60
     usual: vegetable oil 17, parsley 4
     occasional: egg
-    names: { en: sigara boregi | cheese cigars | rakakat | rkakat | rakayek, de: zigarrenbörek, tr: sigara böreği | kalem böreği, ar: رقاقات جبنة | رقاقات | رقائق جبنة | برك | بوراك }
+    names: { en: sigara boregi | cheese cigars | rakakat | rkakat | rakayek, de: zigarrenbörek, tr: sigara böreği | kalem böreği, ar: رقاقات جبنة | رقاقات | رقائق جبنة | برك | بوراك, ru: сигара борек }
   pacanga borek:
     like: sigara borek
     main: kashkaval
@@ -232,7 +232,7 @@ dishes:
     english: sesame bread ring
     defining: wheat flour 70, sesame 14
     usual: water 36, molasses 6, salt 1.2
-    names: { de: sesamring | simit | sesamkringel, ru: симит, tr: simit | kandil simidi | izmir gevreği, ar: سميت, bg: геврек }
+    names: { de: sesamring | simit | sesamkringel, ru: симит, tr: simit | kandil simidi | izmir gevreği, ar: سميت, bg: геврек, uk: сіміт }
   pogaca:
     course: snack
     method: baked
@@ -249,7 +249,7 @@ dishes:
     defining: egg 110, tomato 140
     usual: green chili 40, butter 9, olive oil 9, salt 1.6
     occasional: white cheese, sucuk
-    names: { de: menemen, ru: менемен, tr: menemen | melemen, ar: مينمن | بيض طماط | جظ مظ }
+    names: { de: menemen, ru: менемен, tr: menemen | melemen, ar: مينمن | بيض طماط | جظ مظ, uk: менемен, el: μενεμέν }
   cilbir:
     course: main
     method: boiled
@@ -316,7 +316,7 @@ dishes:
     defining: eggplant 180, onion 55, tomato 60
     usual: olive oil 26, garlic 6, salt 1.6
     occasional: pine nut
-    names: { bg: имам баялдъ, el: ιμάμ μπαϊλντί | ιμάμ, tr: imam bayıldı | imambayıldı }
+    names: { bg: имам баялдъ, el: ιμάμ μπαϊλντί | ιμάμ, tr: imam bayıldı | imambayıldı, ru: имам баялды }
   karniyarik:
     course: main
     method: baked
@@ -333,7 +333,7 @@ dishes:
     defining: vine leaves 32, rice 100
     usual: onion 28, olive oil 15, lemon juice 7, dill 2, salt 1.5
     occasional: pine nut, raisin, ground lamb, yogurt
-    names: { en: stuffed vine leaves | stuffed grape leaves | warak enab | yalanji | dolmas | warak inab | dolmeh | yabrak, es: hojas de parra rellenas, fr: feuilles de vigne farcies, de: gefüllte weinblätter, pt: charuto de folha de uva | charutinho, bg: лозови сарми | лозови сармички | сармички, tr: yaprak sarma | yaprak sarması | sarma | dolma | lahana sarma | yalancı dolma, ar: ورق عنب | يالنجي | دولمة | يبرق | ورق دوالي | دوالي | ورق بلحمة | ورق بزيت | ضولمة, he: עלי גפן ממולאים | עלי גפן | דולמה | דולמדס | יפרח | יברק, ja: ドルマ, el: ντολμαδάκια | κουπέπια | γιαλαντζί | γιαπράκια | σαρμαδάκια }
+    names: { en: stuffed vine leaves | stuffed grape leaves | warak enab | yalanji | dolmas | warak inab | dolmeh | yabrak, es: hojas de parra rellenas, fr: feuilles de vigne farcies, de: gefüllte weinblätter, pt: charuto de folha de uva | charutinho, bg: лозови сарми | лозови сармички | сармички, tr: yaprak sarma | yaprak sarması | sarma | dolma | lahana sarma | yalancı dolma, ar: ورق عنب | يالنجي | دولمة | يبرق | ورق دوالي | دوالي | ورق بلحمة | ورق بزيت | ضولمة, he: עלי גפן ממולאים | עלי גפן | דולמה | דולמדס | יפרח | יברק, ja: ドルマ, el: ντολμαδάκια | κουπέπια | γιαλαντζί | γιαπράκια | σαρμαδάκια, ru: долмадес }
   biber dolmasi:
     course: main
     method: stewed
@@ -389,7 +389,7 @@ dishes:
     defining: rice 190
     usual: onion 18, butter 9, chicken stock 25, salt 1.3
     occasional: orzo, almond
-    names: { en: rice pilaf | pilaff | pilaf rice, es: arroz pilaf, fr: riz pilaf, it: riso pilaf, de: pilaw | pilav, pl: pilaw, bg: пилаф, el: πιλάφι | γαμοπίλαφο, ja: ピラフ, ko: 필라프 | 필래프, ar: بيلاف }
+    names: { en: rice pilaf | pilaff | pilaf rice, es: arroz pilaf, fr: riz pilaf, it: riso pilaf, de: pilaw | pilav, pl: pilaw, bg: пилаф, el: πιλάφι | γαμοπίλαφο, ja: ピラフ, ko: 필라프 | 필래프, ar: بيلاف, ru: пилав, cs: pilaf }
   bulgur pilaf:
     course: side
     method: steamed
@@ -542,7 +542,7 @@ dishes:
     defining: kataifi pastry 48, walnut 18, sugar 36
     usual: butter 17, water 16
     occasional: pistachio
-    names: { bg: кадаиф, el: κανταΐφι, tr: kadayıf | burma kadayıf | kadayıf dolması | taş kadayıf | yassı kadayıf | cennet çamuru | billuriye | hasır | fıstıkzade }
+    names: { bg: кадаиф, el: κανταΐφι, tr: kadayıf | burma kadayıf | kadayıf dolması | taş kadayıf | yassı kadayıf | cennet çamuru | billuriye | hasır | fıstıkzade, ru: кадаиф, uk: кадаїф }
   katmer:
     course: dessert
     method: baked
@@ -623,14 +623,14 @@ dishes:
     defining: espresso 65
     usual: sugar 4
     occasional: cardamom
-    names: { es: café turco, fr: café turc, it: caffè turco, de: türkischer kaffee, ru: кофе по-турецки | кофе по-восточному, bg: турско кафе, tr: türk kahvesi | dibek kahvesi | dibek | turkkahve | mırra | süvari kahvesi, ar: قهوة تركية | قهوة تركي, he: קפה טורקי, cs: turek | turecká káva, pl: kawa po turecku | kawa parzona, el: ελληνικός καφές }
+    names: { es: café turco, fr: café turc, it: caffè turco, de: türkischer kaffee, ru: кофе по-турецки | кофе по-восточному, bg: турско кафе, tr: türk kahvesi | dibek kahvesi | dibek | turkkahve | mırra | süvari kahvesi, ar: قهوة تركية | قهوة تركي, he: קפה טורקי, cs: turek | turecká káva, pl: kawa po turecku | kawa parzona, el: ελληνικός καφές, uk: кава по-східному | кава по-турецьки | кава в турці }
   salep:
     course: drink
     english: hot orchid-root milk
     defining: milk 220
     usual: sugar 18, cornstarch 6, cinnamon 0.5
     occasional: pistachio, coconut, peanut, sesame
-    names: { en: sahlab | sahlep, tr: salep | sahlep, ar: سحلب, he: סחלב }
+    names: { en: sahlab | sahlep, tr: salep | sahlep, ar: سحلب, he: סחלב, el: σαλέπι, ru: салеп }
   salgam:
     course: drink
     english: fermented turnip juice

@@ -10,12 +10,12 @@ dishes:
     defining: rice noodles 230, pho broth 450
     usual: beef 90, bean sprouts 40, onion 18, thai basil 4, scallion 6, hoisin sauce 10
     occasional: beef tendon, tripe
-    names: { en: pho soup | pho noodle soup, ru: суп фо | фо, th: เฝอ, vi: phở | phở khô, zh: 越南河粉 | 越南粉, ja: フォー, ko: 쌀국수, bg: фо, he: מרק פו | פו }
+    names: { en: pho soup | pho noodle soup, ru: суп фо | фо, th: เฝอ, vi: phở | phở khô, zh: 越南河粉 | 越南粉, ja: フォー, ko: 쌀국수, bg: фо, he: מרק פו | פו, uk: фо }
   pho bo:
     like: pho
     english: beef pho
     defining: beef 100
-    names: { en: pho tai | pho dac biet | pho tai nam | pho tai gau | pho tai gan | pho tai sach | pho tai chin | pho tai nam gau gan sach | pho bo vien | pho chin | pho nam, ru: фо бо, uk: фо бо, vi: phở bò | phở tái | phở chín | phở tái nạm | phở tái lăn | phở đặc biệt, ko: 퍼보, ja: フォーボー }
+    names: { en: pho tai | pho dac biet | pho tai nam | pho tai gau | pho tai gan | pho tai sach | pho tai chin | pho tai nam gau gan sach | pho bo vien | pho chin | pho nam, ru: фо бо, uk: фо бо, vi: phở bò | phở tái | phở chín | phở tái nạm | phở tái lăn | phở đặc biệt, ko: 퍼보, ja: フォーボー, bg: фо бо }
   pho ga:
     like: pho
     main: chicken
@@ -109,7 +109,7 @@ dishes:
     defining: rice vermicelli 220, pork belly 60, ground pork 80
     usual: nuoc cham 130, lettuce 40, pickled carrot and daikon 30, sugar 5
     occasional: oyster sauce, soy sauce, peanut
-    names: { ru: бун ча, vi: bún chả, ja: ブンチャー, ko: 분짜, zh: 越南烤肉米线 }
+    names: { ru: бун ча, vi: bún chả, ja: ブンチャー, ko: 분짜, zh: 越南烤肉米线, uk: бун ча }
   vermicelli bowl:
     course: main
     generic: true
@@ -213,7 +213,7 @@ dishes:
     defining: baguette 95
     usual: pork 70, liverwurst 18, mayonnaise 14, pickled carrot and daikon 35, cucumber 22, cilantro 3, soy sauce 4, fish sauce 3
     occasional: butter, egg, sesame
-    names: { en: banh mi sandwich, ru: бань ми, vi: bánh mì | bánh mỳ | bánh mì thịt | bánh mì que | bánh mì pate | bm, zh: 越南法包, ja: バインミー, ko: 반미, he: באן מי }
+    names: { en: banh mi sandwich, ru: бань ми, vi: bánh mì | bánh mỳ | bánh mì thịt | bánh mì que | bánh mì pate | bm, zh: 越南法包, ja: バインミー, ko: 반미, he: באן מי, uk: бан мі }
   com tam:
     course: main
     method: grilled
@@ -275,7 +275,7 @@ dishes:
     defining: rice paper 22
     usual: shrimp 36, pork 22, rice vermicelli 50, lettuce 25, mint 3, hoisin sauce 20, peanut 8
     occasional: fish sauce
-    names: { en: fresh spring roll | goi cuon | rice paper roll | salad roll | fresh roll | por pia sod | poh pia sod | rice paper wrap | bi cuon, es: rollito vietnamita, fr: rouleau de printemps, de: sommerrolle, sv: sommarrulle, cs: letní závitky, th: ปอเปี๊ยะสด | ก๋วยเตี๋ยวลุยสวน | เปาะเปี๊ยะสด, vi: gỏi cuốn | nem cuốn | bì cuốn, zh: 越南春卷, ja: 生春巻き | 生春巻, ko: 월남쌈 | 고이꾸온, nl: verse loempia | rijstvelrolletjes | zomerrol | zomerrollen, pl: letnie sajgonki, he: סאמר רול | רול ויאטנמי }
+    names: { en: fresh spring roll | goi cuon | rice paper roll | salad roll | fresh roll | por pia sod | poh pia sod | rice paper wrap | bi cuon, es: rollito vietnamita, fr: rouleau de printemps, de: sommerrolle, sv: sommarrulle, cs: letní závitky, th: ปอเปี๊ยะสด | ก๋วยเตี๋ยวลุยสวน | เปาะเปี๊ยะสด, vi: gỏi cuốn | nem cuốn | bì cuốn, zh: 越南春卷, ja: 生春巻き | 生春巻, ko: 월남쌈 | 고이꾸온, nl: verse loempia | rijstvelrolletjes | zomerrol | zomerrollen, pl: letnie sajgonki, he: סאמר רול | רול ויאטנמי, ru: саммер-ролл }
   cha gio:
     course: starter
     method: deep-fried
@@ -285,7 +285,7 @@ dishes:
     defining: rice paper 28, vegetable oil 18
     usual: ground pork 70, shrimp 20, glass noodles 18, wood ear 8, carrot 14, egg 12, nuoc cham 40
     occasional: crab, wheat flour
-    names: { en: nem | nem ran, fr: nem, ru: нэм, vi: chả giò | nem rán | chả ram | nem | ram tôm | nem cua bể | chả giò rế | chả nem | ram bắp | ram cuốn cải | chả rế, ko: 짜조, ja: チャーゾー }
+    names: { en: nem | nem ran, fr: nem, ru: нэм, vi: chả giò | nem rán | chả ram | nem | ram tôm | nem cua bể | chả giò rế | chả nem | ram bắp | ram cuốn cải | chả rế, ko: 짜조, ja: チャーゾー, uk: нем | неми, cs: nem rán }
   vietnamese wrap platter:
     course: main
     generic: true

@@ -35,7 +35,7 @@ hard pretzels:
   sometimes: [soy]
   role: topping
   serving: 25
-  names: { en: pretzel pieces | crushed pretzels | pretzel crumbs | pretzel crisps | pretzel chips | pretzel crust | pretzel crumble, bg: солети, pl: słone paluszki, he: בייגלה מלוח | שברי בייגלה }
+  names: { en: pretzel pieces | crushed pretzels | pretzel crumbs | pretzel crisps | pretzel chips | pretzel crust | pretzel crumble, bg: солети, pl: słone paluszki, he: בייגלה מלוח | שברי בייגלה, cs: slané tyčinky, uk: солона соломка }
 
 multigrain chips:
   is: wheat

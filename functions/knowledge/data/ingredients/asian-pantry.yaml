@@ -107,7 +107,7 @@ ginseng:
   nearest: true
   per100g: { kcal: 72, protein: 1.5, carb: 17.3, fat: 0.2, fibre: 3.3, sugar: 2.9, sodium: 5 }
   serving: 8
-  names: { ru: женьшень, th: โสม, vi: nhân sâm | sâm, zh: 人参 | 花旗参 | 西洋参 | 高丽参, ja: 高麗人参, ko: 인삼 | 수삼 | 홍삼, ms: tongkat ali | kacip fatimah }
+  names: { ru: женьшень, th: โสม, vi: nhân sâm | sâm, zh: 人参 | 花旗参 | 西洋参 | 高丽参, ja: 高麗人参, ko: 인삼 | 수삼 | 홍삼, ms: tongkat ali | kacip fatimah, uk: женьшень, bg: женшен, cs: ženšen, pl: żeń-szeń, el: τζίνσενγκ }
 
 snow fungus:
   is: mushroom

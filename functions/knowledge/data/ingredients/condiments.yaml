@@ -7,7 +7,7 @@ soy sauce:
   usually: [gluten]
   role: sauce
   serving: 15
-  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا | بالصويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว | โซยุ, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
+  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka | sojovka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας | σόγια σος | σος σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا | بالصويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว | โซยุ, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
 
 dark soy sauce:
   is: soy sauce
@@ -16,7 +16,7 @@ dark soy sauce:
   per100g: { kcal: 53, protein: 8.1, carb: 4.9, fat: 0.6, fibre: 0.8, sugar: 0.4, sodium: 5493 }
   tags: [sugar]
   serving: 8
-  names: { en: dark soy | black soy sauce | thick soy sauce | mushroom soy sauce, th: ซีอิ๊วดำ, ms: kicap pekat, zh: 老抽 | 酱油膏, he: סויה כהה }
+  names: { en: dark soy | black soy sauce | thick soy sauce | mushroom soy sauce, th: ซีอิ๊วดำ, ms: kicap pekat, zh: 老抽 | 酱油膏, he: סויה כהה, ru: тёмный соевый соус, cs: tmavá sójová omáčka }
 
 sweet soy sauce:
   is: soy sauce
@@ -33,7 +33,7 @@ tamari:
   sometimes: [gluten]
   role: sauce
   serving: 15
-  names: { en: tamari soy sauce | tamari sauce | liquid aminos, ru: тамари, ja: たまり | たまり醤油, ko: 타마리, he: רוטב תמרי | סויה תמרי }
+  names: { en: tamari soy sauce | tamari sauce | liquid aminos, ru: тамари, ja: たまり | たまり醤油, ko: 타마리, he: רוטב תמרי | סויה תמרי, uk: тамарі, bg: тамари }
 
 coconut aminos:
   is: coconut
@@ -60,7 +60,7 @@ bouillon powder:
   tags: [processed, meat, poultry]
   role: seasoning
   serving: 3
-  names: { en: stock cube | bouillon cube | chicken powder | stock powder, de: brühwürfel, vi: hạt nêm, zh: 鸡精 | 鸡粉, id: penyedap | royco | masako | kaldu jamur, ko: 콘소메 }
+  names: { en: stock cube | bouillon cube | chicken powder | stock powder, de: brühwürfel, vi: hạt nêm, zh: 鸡精 | 鸡粉, id: penyedap | royco | masako | kaldu jamur, ko: 콘소메, cs: vegeta | podravka, pl: vegeta | kostka rosołowa, ru: вегета | бульонный кубик, uk: вегета }
 
 fish sauce:
   is: fish
@@ -156,7 +156,7 @@ mustard:
   allergens: [mustard]
   role: sauce
   serving: 10
-  names: { en: yellow mustard | american mustard | brown mustard | spicy mustard | deli mustard | sweet mustard | french mustard | kasundi | mostarda | gulden's | violet mustard | moutarde | senape | ballpark mustard, es: mostaza, fr: moutarde | à la diable, it: senape | mostarda, de: senf | mostrich, pt: mostarda, nl: mosterd, sv: senap | senaps, pl: musztarda | musztardowy, cs: hořčice | hořčičný | hořčicovo, ru: горчица | горчичный, uk: гірчиця | гірчичний, bg: горчица | горчичен | синап, el: μουστάρδα | σινάπι, tr: hardal | hardallı, ar: خردل | مستردة | ماسترد | مسطردة | موتارد, he: חרדל, hi: सरसों | मस्टर्ड, th: มัสตาร์ด, vi: mù tạt | mù tạc, id: moster | mustar, ms: mustard, zh: 芥末 | 芥末酱 | 黄芥末 | 芥辣, ja: マスタード, ko: 겨자 }
+  names: { en: yellow mustard | american mustard | brown mustard | spicy mustard | deli mustard | sweet mustard | french mustard | kasundi | mostarda | gulden's | violet mustard | moutarde | senape | ballpark mustard, es: mostaza, fr: moutarde | à la diable, it: senape | mostarda, de: senf | mostrich, pt: mostarda, nl: mosterd, sv: senap | senaps, pl: musztarda | musztardowy, cs: hořčice | hořčičný | hořčicovo | plnotučná hořčice, ru: горчица | горчичный | горчичка, uk: гірчиця | гірчичний, bg: горчица | горчичен | синап, el: μουστάρδα | σινάπι, tr: hardal | hardallı, ar: خردل | مستردة | ماسترد | مسطردة | موتارد, he: חרדל, hi: सरसों | मस्टर्ड, th: มัสตาร์ด, vi: mù tạt | mù tạc, id: moster | mustar, ms: mustard, zh: 芥末 | 芥末酱 | 黄芥末 | 芥辣, ja: マスタード, ko: 겨자 }
 
 english mustard:
   is: mustard
@@ -181,7 +181,7 @@ wholegrain mustard:
   nearest: true
   per100g: { kcal: 60, protein: 3.7, carb: 5.8, fat: 3.3, fibre: 4, sugar: 0.9, sodium: 1104 }
   sometimes: [sulphites]
-  names: { en: whole grain mustard | grain mustard | grainy mustard | seeded mustard | stone-ground mustard | creole mustard | pommery mustard, es: mostaza antigua, fr: moutarde à l'ancienne, ru: зернистая горчица, ja: 粒マスタード, ko: 홀그레인, he: חרדל גרגירים | חרדל גרגרים, tr: taneli hardal }
+  names: { en: whole grain mustard | grain mustard | grainy mustard | seeded mustard | stone-ground mustard | creole mustard | pommery mustard, es: mostaza antigua, fr: moutarde à l'ancienne, ru: зернистая горчица, ja: 粒マスタード, ko: 홀그레인, he: חרדל גרגירים | חרדל גרגרים, tr: taneli hardal, uk: зерниста гірчиця | французька гірчиця, pl: musztarda francuska | musztarda ziarnista, bg: горчица на зърна, cs: hrubozrnná hořčice | kremžská hořčice }
 
 worcestershire sauce:
   usda: 171610
@@ -218,7 +218,7 @@ hot sauce:
   per100g: { kcal: 11, protein: 0.5, carb: 1.8, fat: 0.4, fibre: 0.3, sugar: 1.3, sodium: 2643 }
   role: sauce
   serving: 10
-  names: { en: tabasco | hot pepper sauce | louisiana hot sauce | cayenne pepper sauce | cholula | valentina | frank's red hot | texas pete | crystal hot sauce | tapatio | el yucateco | franks hot sauce | red hot sauce | redhot | truff sauce | pepper vinegar | pepper mash | chili water | fire sauce | diablo sauce | inferno sauce | atomic sauce | suicide sauce | ghost sauce | naga sauce, es: salsa picante, fr: sauce piquante, pt: molho de pimenta, pl: ostry sos | sos chilli, ru: табаско | острый соус, bg: лют сос, tr: acı sos, ar: شطة | صوص حار | تاباسكو | هوت صوص | بسباس | معبوج, zh: 辣椒仔 | 辣椒酱 | 酸辣酱 | 辣酱, ja: タバスコ, ko: 핫소스, id: saus sambal | saos sambal | saos cabe | saus cabai | saus pedas | saos pedas | saos sambel | saus cabe, ms: sos cili | sos pedas, he: טבסקו | רוטב חריף | חריף אדום | חריף ירוק | חריף הבית | הוט סוס, el: ταμπάσκο, uk: табаско, cs: chilli omáčka }
+  names: { en: tabasco | hot pepper sauce | louisiana hot sauce | cayenne pepper sauce | cholula | valentina | frank's red hot | texas pete | crystal hot sauce | tapatio | el yucateco | franks hot sauce | red hot sauce | redhot | truff sauce | pepper vinegar | pepper mash | chili water | fire sauce | diablo sauce | inferno sauce | atomic sauce | suicide sauce | ghost sauce | naga sauce, es: salsa picante, fr: sauce piquante, pt: molho de pimenta, pl: ostry sos | sos chilli, ru: табаско | острый соус | тобаско, bg: лют сос, tr: acı sos, ar: شطة | صوص حار | تاباسكو | هوت صوص | بسباس | معبوج, zh: 辣椒仔 | 辣椒酱 | 酸辣酱 | 辣酱, ja: タバスコ, ko: 핫소스, id: saus sambal | saos sambal | saos cabe | saus cabai | saus pedas | saos pedas | saos sambel | saus cabe, ms: sos cili | sos pedas, he: טבסקו | רוטב חריף | חריף אדום | חריף ירוק | חריף הבית | הוט סוס, el: ταμπάσκο, uk: табаско | тобаско, cs: chilli omáčka }
 
 sriracha:
   is: chili
@@ -278,7 +278,7 @@ balsamic vinegar:
   per100g: { kcal: 88, protein: 0.5, carb: 17, fat: 0, fibre: 0, sugar: 15, sodium: 23 }
   usually: [sulphites]
   serving: 12
-  names: { en: balsamic | balsamico | aceto balsamico | aged balsamic, es: vinagre balsámico | balsámico | vinagre de módena | crema balsámica | crema de módena | crema de vinagre, fr: vinaigre balsamique | balsamique | crème de balsamique | crème balsamique, it: aceto balsamico | balsamico | crema di aceto balsamico | crema di balsamico | glassa balsamica, de: balsamico | balsamessig, pt: vinagre balsâmico | balsâmico, nl: balsamico, sv: balsamvinäger | balsamico, pl: ocet balsamiczny | balsamiczny, cs: balzamiko | balsamikový, ru: бальзамик | бальзамический, uk: бальзамік | бальзамічний, bg: балсамико | балсамов оцет | балсамов, el: βαλσάμικο | μπαλσάμικο, tr: balzamik | balsamik, ar: بلسمك | خل بلسمي | بلسميك, he: בלסמי | בלסמיקו, hi: बाल्समिक, th: บัลซามิก, vi: giấm balsamic, id: cuka balsamik, ms: cuka balsamik, zh: 意大利黑醋 | 巴萨米克, ja: バルサミコ, ko: 발사믹 }
+  names: { en: balsamic | balsamico | aceto balsamico | aged balsamic, es: vinagre balsámico | balsámico | vinagre de módena | crema balsámica | crema de módena | crema de vinagre, fr: vinaigre balsamique | balsamique | crème de balsamique | crème balsamique, it: aceto balsamico | balsamico | crema di aceto balsamico | crema di balsamico | glassa balsamica, de: balsamico | balsamessig, pt: vinagre balsâmico | balsâmico, nl: balsamico, sv: balsamvinäger | balsamico, pl: ocet balsamiczny | balsamiczny, cs: balzamiko | balsamikový, ru: бальзамик | бальзамический | уксус бальзамический, uk: бальзамік | бальзамічний | оцет бальзамічний, bg: балсамико | балсамов оцет | балсамов, el: βαλσάμικο | μπαλσάμικο, tr: balzamik | balsamik, ar: بلسمك | خل بلسمي | بلسميك, he: בלסמי | בלסמיקו, hi: बाल्समिक, th: บัลซามิก, vi: giấm balsamic, id: cuka balsamik, ms: cuka balsamik, zh: 意大利黑醋 | 巴萨米克, ja: バルサミコ, ko: 발사믹 }
 
 grape must:
   is: grape
@@ -296,21 +296,21 @@ wine vinegar:
   usda: 172240
   per100g: { kcal: 19, protein: 0, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 8 }
   usually: [sulphites]
-  names: { en: red wine vinegar | white wine vinegar | sherry vinegar | champagne vinegar | banyuls vinegar | moscatel vinegar | chardonnay vinegar, es: vinagre de jerez | vinagre de vino, fr: vinaigre de vin | vinaigre de xérès, it: aceto di vino, de: weinessig, ru: винный уксус, sv: vinvinäger, he: חומץ יין | חומץ בן יין | חומץ שרי, tr: üzüm sirkesi }
+  names: { en: red wine vinegar | white wine vinegar | sherry vinegar | champagne vinegar | banyuls vinegar | moscatel vinegar | chardonnay vinegar, es: vinagre de jerez | vinagre de vino, fr: vinaigre de vin | vinaigre de xérès, it: aceto di vino, de: weinessig, ru: винный уксус, sv: vinvinäger, he: חומץ יין | חומץ בן יין | חומץ שרי, tr: üzüm sirkesi, uk: винний оцет, bg: винен оцет, cs: vinný ocet, pl: ocet winny }
 
 cider vinegar:
   is: vinegar
   usda: 173469
   per100g: { kcal: 21, protein: 0, carb: 0.9, fat: 0, fibre: 0, sugar: 0.4, sodium: 5 }
   sometimes: [sulphites]
-  names: { en: apple cider vinegar | apple vinegar | acv, fr: vinaigre de cidre, de: apfelessig, es: vinagre de manzana | vinagre de sidra, he: חומץ תפוחים, ar: خل التفاح, tr: elma sirkesi }
+  names: { en: apple cider vinegar | apple vinegar | acv, fr: vinaigre de cidre, de: apfelessig, es: vinagre de manzana | vinagre de sidra, he: חומץ תפוחים, ar: خل التفاح, tr: elma sirkesi, ru: яблочный уксус, uk: яблучний оцет, bg: ябълков оцет, cs: jablečný ocet, pl: ocet jabłkowy, el: μηλόξιδο | μηλόξυδο }
 
 rice vinegar:
   is: vinegar
   usda: 172237
   nearest: true
   per100g: { kcal: 18, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
-  names: { en: rice wine vinegar | sushi vinegar, fr: vinaigre de riz, de: reisessig, zh: 米醋, ja: 米酢, es: vinagre de arroz, he: חומץ אורז, tr: pirinç sirkesi }
+  names: { en: rice wine vinegar | sushi vinegar, fr: vinaigre de riz, de: reisessig, zh: 米醋, ja: 米酢, es: vinagre de arroz, he: חומץ אורז, tr: pirinç sirkesi, ru: рисовый уксус | мицукан, uk: рисовий оцет, bg: оризов оцет, cs: rýžový ocet, pl: ocet ryżowy, el: ξίδι ρυζιού }
 
 black vinegar:
   is: vinegar
@@ -326,7 +326,7 @@ malt vinegar:
   nearest: true
   per100g: { kcal: 18, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   allergens: [gluten]
-  names: { fr: vinaigre de malt, de: malzessig, ja: モルトビネガー }
+  names: { fr: vinaigre de malt, de: malzessig, ja: モルトビネガー, ru: солодовый уксус, uk: солодовий оцет, cs: sladový ocet, pl: ocet słodowy }
 
 mirin:
   usda: 93402000
@@ -335,7 +335,7 @@ mirin:
   tags: [alcohol, sugar]
   role: seasoning
   serving: 10
-  names: { en: sweet rice wine | sweet sake, ru: мирин, zh: 味醂 | 味淋, ja: みりん | 味醂, ko: 미림 | 맛술, uk: мірін, he: מירין, th: มิริน }
+  names: { en: sweet rice wine | sweet sake, ru: мирин, zh: 味醂 | 味淋, ja: みりん | 味醂, ko: 미림 | 맛술, uk: мірін, he: מירין, th: มิริน, bg: мирин, el: μιρίν }
 
 shaoxing wine:
   usda: 93401100
@@ -355,7 +355,7 @@ pomegranate molasses:
   tags: [sugar]
   role: sauce
   serving: 12
-  names: { en: pomegranate syrup | nar ekşisi | narsharab, ru: наршараб, tr: nar ekşisi | nar ekşili, ar: دبس رمان | دبس الرمان, nl: granaatappelmelasse, he: רכז רימונים }
+  names: { en: pomegranate syrup | nar ekşisi | narsharab, ru: наршараб, tr: nar ekşisi | nar ekşili, ar: دبس رمان | دبس الرمان, nl: granaatappelmelasse, he: רכז רימונים, uk: наршараб, pl: melasa z granatów, el: πετιμέζι ροδιού, bg: наров петмез }
 
 rose water:
   usda: 94000100
@@ -363,7 +363,7 @@ rose water:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: seasoning
   serving: 3
-  names: { en: rosewater | rose essence, fr: eau de rose, de: rosenwasser, tr: gül suyu, ar: ماء الورد | ماء ورد, he: מי ורדים, hi: गुलाब जल, sv: rosvatten | rosenvatten, el: ροδόνερο, es: agua de rosas, nl: rozenwater }
+  names: { en: rosewater | rose essence, fr: eau de rose, de: rosenwasser, tr: gül suyu, ar: ماء الورد | ماء ورد, he: מי ורדים, hi: गुलाब जल, sv: rosvatten | rosenvatten, el: ροδόνερο, es: agua de rosas, nl: rozenwater, ru: розовая вода, bg: розова вода, cs: růžová voda, pl: woda różana, uk: трояндова вода }
 
 orange blossom water:
   usda: 94000100
@@ -393,14 +393,14 @@ baking powder:
   per100g: { kcal: 51, protein: 0.1, carb: 24.1, fat: 0, fibre: 0.2, sugar: 0, sodium: 7893 }
   role: seasoning
   serving: 2
-  names: { en: raising agent, tr: kabartma tozu | karbonat, he: אבקת אפייה, ar: بيكنج بودر }
+  names: { en: raising agent, tr: kabartma tozu | karbonat, he: אבקת אפייה, ar: بيكنج بودر, ru: разрыхлитель, uk: розпушувач, bg: бакпулвер, cs: prášek do pečiva | kypřicí prášek, pl: proszek do pieczenia, el: μπέικιν πάουντερ }
 
 baking soda:
   usda: 175040
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 27360 }
   role: seasoning
   serving: 1
-  names: { en: bicarbonate of soda | sodium bicarbonate | lye water | kansui, es: bicarbonato }
+  names: { en: bicarbonate of soda | sodium bicarbonate | lye water | kansui, es: bicarbonato, ru: пищевая сода, cs: jedlá soda, pl: soda oczyszczona }
 
 cream of tartar:
   usda: 175041
@@ -414,14 +414,14 @@ agar:
   per100g: { kcal: 306, protein: 6.2, carb: 80.9, fat: 0.3, fibre: 7.7, sugar: 3, sodium: 102 }
   role: seasoning
   serving: 2
-  names: { en: agar agar | kanten | carrageenan, th: วุ้น, vi: rau câu | xoa xoa | xu xoa | mủ trôm | tuyết yến | nhựa đào, id: agar-agar, ms: agar-agar, zh: 琼脂 | 寒天 | 洋菜, ja: 寒天, ko: 한천 | 우뭇가사리 | 우무묵 | 우묵 | 우무, he: אגר }
+  names: { en: agar agar | kanten | carrageenan, th: วุ้น, vi: rau câu | xoa xoa | xu xoa | mủ trôm | tuyết yến | nhựa đào, id: agar-agar, ms: agar-agar, zh: 琼脂 | 寒天 | 洋菜, ja: 寒天, ko: 한천 | 우뭇가사리 | 우무묵 | 우묵 | 우무, he: אגר, ru: агар, el: άγαρ }
 
 pectin:
   usda: 168821
   per100g: { kcal: 325, protein: 0.3, carb: 90.4, fat: 0.3, fibre: 8.6, sugar: 0, sodium: 200 }
   role: seasoning
   serving: 1
-  names: { en: xanthan gum | guar gum }
+  names: { en: xanthan gum | guar gum, ru: пектин, pl: pektyna, cs: pektin, el: πηκτίνη }
 
 psyllium:
   usda: 170289
@@ -429,7 +429,7 @@ psyllium:
   per100g: { kcal: 224, protein: 8.4, carb: 85.6, fat: 0.9, fibre: 79, sugar: 0, sodium: 7 }
   role: seasoning
   serving: 4
-  names: { en: psyllium husk | isabgol }
+  names: { en: psyllium husk | isabgol, ru: псиллиум }
 
 food coloring:
   usda: 94000100
@@ -438,7 +438,7 @@ food coloring:
   tags: [processed]
   role: seasoning
   serving: 1
-  names: { en: food colouring | food dye | artificial color | artificial colour, es: colorante, fr: colorant, de: farbstoff, he: צבע מאכל, tr: gıda boyası }
+  names: { en: food colouring | food dye | artificial color | artificial colour, es: colorante, fr: colorant, de: farbstoff, he: צבע מאכל, tr: gıda boyası, ru: краситель, uk: барвник, bg: оцветител, cs: barvivo, pl: barwnik }
 
 edible gold:
   usda: 94000100
@@ -446,7 +446,7 @@ edible gold:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 4 }
   role: seasoning
   serving: 1
-  names: { en: gold leaf | silver leaf | varq | activated charcoal | bamboo charcoal }
+  names: { en: gold leaf | silver leaf | varq | activated charcoal | bamboo charcoal, ru: сусальное золото, pl: jadalne złoto }
 
 sulphites:
   usda: 94000100

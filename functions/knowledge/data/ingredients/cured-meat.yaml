@@ -36,7 +36,7 @@ speck:
   nearest: true
   per100g: { kcal: 195, protein: 27.8, carb: 0.3, fat: 8.3, fibre: 0, sugar: 0, sodium: 2695 }
   serving: 40
-  names: { en: tyrolean ham, it: speck, de: schinkenspeck | tiroler speck, ru: спек | шпек, he: שפק, ja: スペック }
+  names: { en: tyrolean ham, it: speck, de: schinkenspeck | tiroler speck, ru: спек | шпек, he: שפק, ja: スペック, uk: шпек, el: σπεκ }
 
 bacon:
   is: cured meat
@@ -78,7 +78,7 @@ pancetta:
   nearest: true
   per100g: { kcal: 393, protein: 13.7, carb: 0, fat: 37.1, fibre: 0, sugar: 0.4, sodium: 751 }
   serving: 30
-  names: { fr: ventrèche, it: pancetta, ru: панчетта, bg: панчета, ja: パンチェッタ, ko: 판체타, cs: panchetta, he: פנצ'טה, th: แพนเชตต้า, zh: 意式培根 }
+  names: { fr: ventrèche, it: pancetta, ru: панчетта, bg: панчета, ja: パンチェッタ, ko: 판체타, cs: panchetta, he: פנצ'טה, th: แพนเชตต้า, zh: 意式培根, uk: панчета | панчетта }
 
 guanciale:
   is: bacon
@@ -86,7 +86,7 @@ guanciale:
   nearest: true
   per100g: { kcal: 655, protein: 6.4, carb: 0, fat: 69.6, fibre: 0, sugar: 0, sodium: 25 }
   serving: 35
-  names: { en: cured pork cheek | jowl bacon, es: papada, it: guanciale, ru: гуанчиале, ja: グアンチャーレ, ko: 관찰레, pl: podgardle, he: גואנצ'לה }
+  names: { en: cured pork cheek | jowl bacon, es: papada, it: guanciale, ru: гуанчиале, ja: グアンチャーレ, ko: 관찰레, pl: podgardle, he: גואנצ'לה, uk: гуанчале, bg: гуанчале, el: γκουαντσιάλε }
 
 lardo:
   is: cured meat
@@ -94,7 +94,7 @@ lardo:
   per100g: { kcal: 748, protein: 5.1, carb: 0, fat: 80.5, fibre: 0, sugar: 0, sodium: 2684 }
   role: topping
   serving: 20
-  names: { en: salt pork | fatback | back fat | salo | streak o lean, it: lardo | lardo di colonnata | lardo d'arnad, pl: słonina, ru: сало | шпик, uk: сало, bg: сланина, zh: 肥肉, ja: 背脂 }
+  names: { en: salt pork | fatback | back fat | salo | streak o lean, it: lardo | lardo di colonnata | lardo d'arnad, pl: słonina | słoninka, ru: сало | шпик | сальце | шпиг, uk: сало | шпик | сальце, bg: сланина, zh: 肥肉, ja: 背脂 }
 
 coppa:
   is: cured meat
@@ -102,7 +102,7 @@ coppa:
   nearest: true
   per100g: { kcal: 269, protein: 16.5, carb: 0, fat: 22, fibre: 0, sugar: 0, sodium: 1250 }
   serving: 40
-  names: { en: capicola | capocollo | capicollo | gabagool | lonza | culatello | lomo embuchado | lomo iberico | lonzino | fiocco | cappicola | cappy | capacola | hot cappy, es: lomo embuchado | caña de lomo, fr: lonzo | lonzu, it: coppa | capocollo | culatello, ru: коппа, bg: филе елена, el: λούντζα | απάκι | σύγλινο, ko: 코파, ja: コッパ }
+  names: { en: capicola | capocollo | capicollo | gabagool | lonza | culatello | lomo embuchado | lomo iberico | lonzino | fiocco | cappicola | cappy | capacola | hot cappy, es: lomo embuchado | caña de lomo, fr: lonzo | lonzu, it: coppa | capocollo | culatello, ru: коппа, bg: филе елена, el: λούντζα | απάκι | σύγλινο, ko: 코파, ja: コッパ, uk: коппа }
 
 bresaola:
   is: beef
@@ -110,7 +110,7 @@ bresaola:
   per100g: { kcal: 153, protein: 31.1, carb: 2.8, fat: 1.9, fibre: 0, sugar: 2.7, sodium: 2790 }
   tags: [processed]
   serving: 60
-  names: { en: air-dried beef | dried beef | cured beef | cecina | chipped beef | carne seca, es: cecina | tasajo, fr: viande des grisons | viande séchée | grisons, it: bresaola | carne salada, de: bündnerfleisch | mostbröckli, pt: carne seca | charque, nl: rookvlees, ru: брезаола, he: ברזאולה, ko: 브레사올라, ja: ブレザオラ }
+  names: { en: air-dried beef | dried beef | cured beef | cecina | chipped beef | carne seca, es: cecina | tasajo, fr: viande des grisons | viande séchée | grisons, it: bresaola | carne salada, de: bündnerfleisch | mostbröckli, pt: carne seca | charque, nl: rookvlees, ru: брезаола, he: ברזאולה, ko: 브레사올라, ja: ブレザオラ, uk: брезаола, bg: брезаола, el: μπρεζάολα }
 
 pastrami:
   is: beef
@@ -119,7 +119,7 @@ pastrami:
   sometimes: [mustard]
   tags: [processed]
   serving: 110
-  names: { en: smoked beef | montreal smoked meat, ru: пастрами, uk: пастрамі, ar: باسترامي, he: פסטרמה, zh: 烟熏牛肉, ja: パストラミ, ko: 파스트라미, th: พาสตรามี }
+  names: { en: smoked beef | montreal smoked meat, ru: пастрами | пастрома | пастромка, uk: пастрамі | пастрома, ar: باسترامي, he: פסטרמה, zh: 烟熏牛肉, ja: パストラミ, ko: 파스트라미, th: พาสตรามี, bg: пастрами, el: παστράμι }
 
 corned beef:
   is: beef
@@ -128,7 +128,7 @@ corned beef:
   sometimes: [mustard]
   tags: [processed]
   serving: 120
-  names: { en: salt beef | bully beef, de: pökelfleisch, nl: pekelvlees | zoutvlees, he: קורנביף | קורנדביף, id: kornet | cornet, zh: 咸牛肉, ja: コンビーフ, el: καβουρμάς, ar: كورن بيف | بلوبيف }
+  names: { en: salt beef | bully beef, de: pökelfleisch, nl: pekelvlees | zoutvlees, he: קורנביף | קורנדביף, id: kornet | cornet, zh: 咸牛肉, ja: コンビーフ, el: καβουρμάς, ar: كورن بيف | بلوبيف, ru: солонина, uk: солонина, pl: wołowina peklowana }
 
 roast beef:
   is: beef
@@ -144,7 +144,7 @@ jerky:
   sometimes: [soy, gluten, fish]
   tags: [processed]
   serving: 30
-  names: { en: beef jerky | biltong | pipikaula | quanta, th: เนื้อสวรรค์, vi: bò khô | khô bò | khô gà | gà khô | trâu gác bếp | thịt gác bếp | khô heo | heo khô | khô nai, id: abon, zh: 牛肉干 | 肉脯 | 肉干, ja: ジャーキー, ko: 육포, it: coppiette, he: בילטונג | ג'רקי, ar: قديد | خليع, tr: kurutulmuş et }
+  names: { en: beef jerky | biltong | pipikaula | quanta, th: เนื้อสวรรค์, vi: bò khô | khô bò | khô gà | gà khô | trâu gác bếp | thịt gác bếp | khô heo | heo khô | khô nai, id: abon, zh: 牛肉干 | 肉脯 | 肉干, ja: ジャーキー, ko: 육포, it: coppiette, he: בילטונג | ג'רקי, ar: قديد | خليع, tr: kurutulmuş et, ru: джерки | мясные чипсы, uk: джерки | м'ясні чіпси, cs: sušené maso }
 
 pastirma:
   is: beef
@@ -153,7 +153,7 @@ pastirma:
   per100g: { kcal: 153, protein: 31.1, carb: 2.8, fat: 1.9, fibre: 0, sugar: 2.7, sodium: 2790 }
   tags: [processed]
   serving: 40
-  names: { en: basturma | basterma | pastourma, ru: бастурма, uk: бастурма, bg: пастърма, el: παστουρμάς, tr: pastırma | pastırmalı, ar: بسطرمة | بسترما, he: בסטורמה | בסטרמה }
+  names: { en: basturma | basterma | pastourma, ru: бастурма, uk: бастурма, bg: пастърма, el: παστουρμάς, tr: pastırma | pastırmalı, ar: بسطرمة | بسترما, he: בסטורמה | בסטרמה, pl: basturma, cs: basturma }
 
 deli turkey:
   is: turkey
@@ -161,7 +161,7 @@ deli turkey:
   per100g: { kcal: 106, protein: 14.8, carb: 2.2, fat: 3.8, fibre: 0, sugar: 0.9, sodium: 810 }
   tags: [processed]
   serving: 80
-  names: { en: smoked turkey | turkey ham | sliced turkey | turkey pastrami, es: jamón de pavo, fr: jambon de dinde, it: fesa di tacchino, de: putenschinken | putenbrustschinken | truthahnschinken, pt: peito de peru | blanquet | chester, tr: hindi füme | hindi jambon | hindi salam, ar: تركي مدخن | حبش مدخن | رومي مدخن | تيركي | سموك تركي | شرائح تركي | ديك رومي مدخن | صدر حبش, bg: пуешко филе пушено | пуешка шунка, he: פסטרמה הודו | הודו מעושן | חזה הודו מעושן }
+  names: { en: smoked turkey | turkey ham | sliced turkey | turkey pastrami, es: jamón de pavo, fr: jambon de dinde, it: fesa di tacchino, de: putenschinken | putenbrustschinken | truthahnschinken, pt: peito de peru | blanquet | chester, tr: hindi füme | hindi jambon | hindi salam, ar: تركي مدخن | حبش مدخن | رومي مدخن | تيركي | سموك تركي | شرائح تركي | ديك رومي مدخن | صدر حبش, bg: пуешко филе пушено | пуешка шунка, he: פסטרמה הודו | הודו מעושן | חזה הודו מעושן, cs: krůtí šunka, pl: szynka z indyka, el: γαλοπούλα καπνιστή | γαλοπούλα βραστή, ru: ветчина из индейки }
 
 smoked pork:
   is: cured meat
@@ -169,7 +169,7 @@ smoked pork:
   nearest: true
   per100g: { kcal: 146, protein: 28.3, carb: 1.8, fat: 2.8, fibre: 0, sugar: 1.2, sodium: 993 }
   serving: 120
-  names: { en: smoked meat | kassler | kasseler | smoked pork loin | cured pork | chinese bacon | lap yuk, fr: petit salé | palette fumée, de: kasseler | kassler | geselchtes | selchfleisch | rauchfleisch | selchkarree | teilsames, pl: wędzonka, cs: uzené maso | uzené | debrecínka | debrecínská, zh: 腊肉 | 熏肉 | 咸肉, bg: вешалица, el: σύγκλινο | λούζα | νούμπουλο, pt: lombo defumado | lombinho canadense | tender | fumeiro | carne de fumeiro, nl: casselerrib | katenspek | zeeuws spek, es: botillo, ru: полендвица }
+  names: { en: smoked meat | kassler | kasseler | smoked pork loin | cured pork | chinese bacon | lap yuk, fr: petit salé | palette fumée, de: kasseler | kassler | geselchtes | selchfleisch | rauchfleisch | selchkarree | teilsames, pl: wędzonka, cs: uzené maso | uzené | debrecínka | debrecínská | moravské uzené, zh: 腊肉 | 熏肉 | 咸肉, bg: вешалица | пушен врат, el: σύγκλινο | λούζα | νούμπουλο | χοιρομέρι, pt: lombo defumado | lombinho canadense | tender | fumeiro | carne de fumeiro, nl: casselerrib | katenspek | zeeuws spek, es: botillo, ru: полендвица | карбонат, uk: вуджене }
 
 pork floss:
   is: pork
@@ -188,7 +188,7 @@ luncheon meat:
   per100g: { kcal: 315, protein: 13.4, carb: 4.6, fat: 26.6, fibre: 0, sugar: 0, sodium: 1411 }
   sometimes: [soy, gluten, dairy]
   serving: 70
-  names: { en: spam | pork roll | taylor ham, zh: 午餐肉 | 餐肉, ja: スパム | ランチョンミート, ko: 스팸 | 런천미트 | 리챔, ar: لنشون, th: แฮมกระป๋อง }
+  names: { en: spam | pork roll | taylor ham, zh: 午餐肉 | 餐肉, ja: スパム | ランチョンミート, ko: 스팸 | 런천미트 | 리챔, ar: لنشون, th: แฮมกระป๋อง, pl: mielonka | konserwa turystyczna, cs: lančmít | luncheon, el: ζβαν }
 
 sausage:
   is: pork
@@ -203,7 +203,7 @@ pork sausage:
   is: sausage
   usda: 25221405
   per100g: { kcal: 325, protein: 18.5, carb: 1.4, fat: 27.3, fibre: 0, sugar: 1.1, sodium: 814 }
-  names: { en: breakfast sausage | country sausage | longganisa | longaniza | butifarra | toulouse sausage | loukaniko, es: longaniza | butifarra | morcón | criollo | butifarrón, fr: saucisse de toulouse | chipolata | diot | andouille | figatellu, sv: fläskkorv | värmlandskorv | råkorv | grillkorv | kabanoss, pl: biała kiełbasa | metka, de: wollwurst | wollwürste | stockwurst | geschwollene | rote wurst | grillwurst | bauernbratwurst | bratwurstschnecke | grillschnecke | schüblig | schübling | saucisson, cs: vinná klobása | bílá klobása | bavorská klobása, it: salamelle | zampina | cervellata | verzini | musetto | pasta di salame | pasta di salsiccia | tastasal, th: อาราบิกิ | ไส้กรอกอาราบิกิ }
+  names: { en: breakfast sausage | country sausage | longganisa | longaniza | butifarra | toulouse sausage | loukaniko, es: longaniza | butifarra | morcón | criollo | butifarrón, fr: saucisse de toulouse | chipolata | diot | andouille | figatellu, sv: fläskkorv | värmlandskorv | råkorv | grillkorv | kabanoss, pl: biała kiełbasa | metka, de: wollwurst | wollwürste | stockwurst | geschwollene | rote wurst | grillwurst | bauernbratwurst | bratwurstschnecke | grillschnecke | schüblig | schübling | saucisson, cs: vinná klobása | bílá klobása | bavorská klobása, it: salamelle | zampina | cervellata | verzini | musetto | pasta di salame | pasta di salsiccia | tastasal, th: อาราบิกิ | ไส้กรอกอาราบิกิ, ru: свиные колбаски, uk: свинячі ковбаски, bg: свинска наденица }
 
 british sausage:
   is: sausage
@@ -230,7 +230,7 @@ chicken sausage:
   sometimes: [gluten, soy]
   tags: [processed]
   serving: 80
-  names: { en: chicken frank | chicken breakfast sausage | chicken andouille | chicken bratwurst, de: geflügelwurst | geflügelbratwurst | geflügelwiener, id: sosis ayam, ms: sosej ayam }
+  names: { en: chicken frank | chicken breakfast sausage | chicken andouille | chicken bratwurst, de: geflügelwurst | geflügelbratwurst | geflügelwiener, id: sosis ayam, ms: sosej ayam, ru: куриные колбаски | куриные сосиски, uk: курячі ковбаски, bg: пилешка наденица, pl: kiełbaski drobiowe, cs: drůbeží párky, el: λουκάνικο κοτόπουλο }
 
 turkey sausage:
   is: turkey
@@ -245,7 +245,7 @@ italian sausage:
   is: sausage
   usda: 25221350
   per100g: { kcal: 317, protein: 18.2, carb: 2.2, fat: 26.2, fibre: 0, sugar: 1.5, sodium: 766 }
-  names: { en: salsiccia | fennel sausage | luganega | cotechino, es: salchicha italiana, it: luganega | salamella | cotechino | mazzafegato | verzino | cervellatina | pezzente, ru: сальсичча, ja: サルシッチャ }
+  names: { en: salsiccia | fennel sausage | luganega | cotechino, es: salchicha italiana, it: luganega | salamella | cotechino | mazzafegato | verzino | cervellatina | pezzente, ru: сальсичча, ja: サルシッチャ, uk: сальсича, bg: салсича, el: σαλσίτσια }
 
 bratwurst:
   is: sausage
@@ -253,7 +253,7 @@ bratwurst:
   per100g: { kcal: 333, protein: 13.7, carb: 2.9, fat: 29.2, fibre: 0, sugar: 0, sodium: 846 }
   sometimes: [celery]
   serving: 130
-  names: { en: brat | rostbratwurst | german sausage | nuremberg sausage | thuringer, de: bratwurst | bratwürste | rostbratwurst | rostbratwürstchen | nürnberger, nl: braadworst, zh: 德国香肠 | 德式香肠 | 德肠 | 纽伦堡香肠 | 图林根香肠, he: בראטוורסט, ko: 브라트부르스트 | 부어스트, ja: ブラートヴルスト }
+  names: { en: brat | rostbratwurst | german sausage | nuremberg sausage | thuringer, de: bratwurst | bratwürste | rostbratwurst | rostbratwürstchen | nürnberger, nl: braadworst, zh: 德国香肠 | 德式香肠 | 德肠 | 纽伦堡香肠 | 图林根香肠, he: בראטוורסט, ko: 브라트부르스트 | 부어스트, ja: ブラートヴルスト, ru: братвурст | нюрнбергские колбаски | тюрингские колбаски, uk: братвурст | нюрнберзькі ковбаски, bg: братвурст, cs: norimberské klobásky }
 
 weisswurst:
   is: sausage
@@ -261,7 +261,7 @@ weisswurst:
   per100g: { kcal: 341, protein: 14, carb: 0, fat: 31.7, fibre: 0, sugar: 0, sodium: 60 }
   sometimes: [celery]
   serving: 140
-  names: { en: white sausage | veal sausage, fr: saucisse de veau, de: weißwurst | weißwürste, ja: ヴァイスヴルスト }
+  names: { en: white sausage | veal sausage, fr: saucisse de veau, de: weißwurst | weißwürste, ja: ヴァイスヴルスト, ru: мюнхенские колбаски, uk: мюнхенські ковбаски, bg: вайсвурст, cs: mnichovská klobása }
 
 frankfurter:
   is: sausage
@@ -269,7 +269,7 @@ frankfurter:
   per100g: { kcal: 290, protein: 10.3, carb: 4.2, fat: 25.8, fibre: 0, sugar: 0, sodium: 1090 }
   sometimes: [celery]
   serving: 75
-  names: { en: frank | vienna sausage | wiener | hot dog sausage | bockwurst | knockwurst | knackwurst | wurstel | cocktail sausage | hebrew national | sabrett | vienna beef | weenie | weiner | snap dog | kosher dog | all beef frank, es: frankfurt | vienesa, fr: saucisse de francfort | knack | saucisse de strasbourg, it: würstel, de: wiener würstchen | bockwurst | wienerle | knacker | frankfurter würstchen | saiten | saitenwürstle | saitenwurst | sacherwürstel, pt: salsicha de frankfurt | salsichão, nl: knakworst | cervela, sv: prinskorv | wienerkorv, pl: parówka | parówki | frankfurterki, cs: párek | párky | špekáček | buřt | frankfurtská | párečky, ru: сосиска | сосиски | сарделька | шпикачки, uk: сосиска | сосиски | сарделька, bg: кренвирш, el: λουκάνικο φρανκφούρτης, tr: frankfurter sosis, ar: فرانكفورتر, he: נקניקיית פרנקפורטר, hi: फ्रैंकफर्टर, th: แฟรงค์เฟิร์ตเตอร์ | ไส้กรอกเวียนนา, vi: xúc xích đức, id: sosis frankfurter, ms: sosej frankfurter, zh: 火腿肠 | 热狗肠 | 鑫鑫肠, ja: ウインナー | ウィンナー | フランクフルト, ko: 프랭크 }
+  names: { en: frank | vienna sausage | wiener | hot dog sausage | bockwurst | knockwurst | knackwurst | wurstel | cocktail sausage | hebrew national | sabrett | vienna beef | weenie | weiner | snap dog | kosher dog | all beef frank, es: frankfurt | vienesa, fr: saucisse de francfort | knack | saucisse de strasbourg, it: würstel, de: wiener würstchen | bockwurst | wienerle | knacker | frankfurter würstchen | saiten | saitenwürstle | saitenwurst | sacherwürstel, pt: salsicha de frankfurt | salsichão, nl: knakworst | cervela, sv: prinskorv | wienerkorv, pl: parówka | parówki | frankfurterki | serdelki, cs: párek | párky | špekáček | buřt | frankfurtská | párečky | debrecínské párky | vuřt | taliány, ru: сосиска | сосиски | сарделька | шпикачки, uk: сосиска | сосиски | сарделька, bg: кренвирш | сафалад | дебърцини, el: λουκάνικο φρανκφούρτης, tr: frankfurter sosis, ar: فرانكفورتر, he: נקניקיית פרנקפורטר, hi: फ्रैंकफर्टर, th: แฟรงค์เฟิร์ตเตอร์ | ไส้กรอกเวียนนา, vi: xúc xích đức, id: sosis frankfurter, ms: sosej frankfurter, zh: 火腿肠 | 热狗肠 | 鑫鑫肠, ja: ウインナー | ウィンナー | フランクフルト, ko: 프랭크 }
 
 cheese sausage:
   is: sausage
@@ -278,14 +278,14 @@ cheese sausage:
   allergens: [dairy]
   tags: [dairy]
   serving: 120
-  names: { en: cheddarwurst | cheese kransky, de: berner würstel }
+  names: { en: cheddarwurst | cheese kransky, de: berner würstel, cs: sýrová klobása | klobása se sýrem, ru: колбаски с сыром, bg: наденица с кашкавал }
 
 kielbasa:
   is: sausage
   usda: 25221310
   per100g: { kcal: 337, protein: 12.5, carb: 5, fat: 29.7, fibre: 0, sugar: 2.4, sodium: 1062 }
   serving: 120
-  names: { en: polish sausage | smoked sausage | kransky | kabanos | cabanossi | kolbasz | hot link, fr: saucisse de morteau | montbéliard | saucisse fumée, de: krakauer | mettwurst | mettenden | cabanossi | debreziner | pinkel | pfefferbeißer | polnische | bregenwurst, nl: rookworst, pl: kabanos, ru: охотничьи колбаски, uk: мисливські ковбаски | пікниця, zh: 红肠, cs: čabajka | ostravská klobása | cigáro, he: קבנוס, ko: 킬바사 }
+  names: { en: polish sausage | smoked sausage | kransky | kabanos | cabanossi | kolbasz | hot link, fr: saucisse de morteau | montbéliard | saucisse fumée, de: krakauer | mettwurst | mettenden | cabanossi | debreziner | pinkel | pfefferbeißer | polnische | bregenwurst, nl: rookworst, pl: kabanos | krakowska sucha | kiełbasa śląska, ru: охотничьи колбаски | кабаноси | краковская, uk: мисливські ковбаски | пікниця | кабаноси | дрогобицька, zh: 红肠, cs: čabajka | ostravská klobása | cigáro, he: קבנוס, ko: 킬바사, el: κιελμπάσα, bg: кабаноси }
 
 chorizo:
   is: sausage
@@ -309,7 +309,7 @@ merguez:
   per100g: { kcal: 341, protein: 13.3, carb: 3.4, fat: 28.7, fibre: 0, sugar: 1, sodium: 866 }
   tags: [processed]
   serving: 110
-  names: { en: lamb sausage | merguez sausage, fr: merguez, ar: مرقاز, he: מרגז, ja: メルゲーズ }
+  names: { en: lamb sausage | merguez sausage, fr: merguez, ar: مرقاز, he: מרגז, ja: メルゲーズ, ru: мергез, el: μεργκέζ }
 
 sucuk:
   is: beef
@@ -318,7 +318,7 @@ sucuk:
   per100g: { kcal: 261, protein: 12.6, carb: 1.9, fat: 22.2, fibre: 0, sugar: 1.5, sodium: 1140 }
   tags: [processed]
   serving: 50
-  names: { en: sujuk | soujouk | sojouk | sudzuk | turkish sausage, de: knoblauchwurst, ru: суджук, bg: суджук, el: σουτζούκι, tr: sucuk | sucuklu | sucuğu, ar: سجق, he: סוג'וק }
+  names: { en: sujuk | soujouk | sojouk | sudzuk | turkish sausage, de: knoblauchwurst, ru: суджук, bg: суджук, el: σουτζούκι, tr: sucuk | sucuklu | sucuğu, ar: سجق, he: סוג'וק, uk: суджук, cs: sudžuk, pl: sudżuk }
 
 chinese sausage:
   is: sausage
@@ -355,7 +355,7 @@ salami:
   per100g: { kcal: 425, protein: 21.7, carb: 1.2, fat: 37, fibre: 0, sugar: 1.2, sodium: 1890 }
   sometimes: [dairy, mustard]
   serving: 40
-  names: { en: salame | genoa salami | soppressata | sopressata | finocchiona | saucisson | saucisson sec | salchichon | fuet | lukanka | spianata | ventricina | summer sausage | landjäger | felino | cacciatorini | calabrese salami | sopressa | saucisson d'arles | rosette de lyon | hard salami | lebanon bologna | milano salami | napoli salami | toscano salami | soppresata | supersata | hot sopp | sopp | strolghino | ciauscolo | cervelat | genoa | thuringer sausage, es: salami | salchichón | fuet | salame, fr: salami | saucisson | rosette | jésus de lyon | sauciflard, it: salame | salamino | soppressata | spianata | strolghino | ciauscolo | soppressa | sopressa | cacciatorino | sbriciolona | corallina, de: salami | landjäger | kaminwurzen | kaminwurz | salsiz | hauswürstel | boxele | ahle wurst, pt: salame, nl: salami | cervelaat | metworst | droge worst | snijworst, sv: salami, pl: salami | spianata | spinata, cs: salám | uherák | vysočina | herkules | poličan | lovecký salám | paprikáč, ru: салями | сервелат, uk: салямі, bg: салам | луканка | шпек, el: σαλάμι, tr: salam | macarsalam, ar: سلامي, he: סלמי | סרוולד, hi: सलामी, th: ซาลามี่, vi: xúc xích ý, id: salami, ms: salami, zh: 萨拉米 | 莎乐美肠, ja: サラミ | カルパス, ko: 살라미 }
+  names: { en: salame | genoa salami | soppressata | sopressata | finocchiona | saucisson | saucisson sec | salchichon | fuet | lukanka | spianata | ventricina | summer sausage | landjäger | felino | cacciatorini | calabrese salami | sopressa | saucisson d'arles | rosette de lyon | hard salami | lebanon bologna | milano salami | napoli salami | toscano salami | soppresata | supersata | hot sopp | sopp | strolghino | ciauscolo | cervelat | genoa | thuringer sausage, es: salami | salchichón | fuet | salame, fr: salami | saucisson | rosette | jésus de lyon | sauciflard, it: salame | salamino | soppressata | spianata | strolghino | ciauscolo | soppressa | sopressa | cacciatorino | sbriciolona | corallina, de: salami | landjäger | kaminwurzen | kaminwurz | salsiz | hauswürstel | boxele | ahle wurst, pt: salame, nl: salami | cervelaat | metworst | droge worst | snijworst, sv: salami, pl: salami | spianata | spinata, cs: salám | uherák | vysočina | herkules | poličan | lovecký salám | paprikáč | lovečák, ru: салями | сервелат | фуэт | сальчичон, uk: салямі | сервелат | фует | сальчичон, bg: салам | луканка | шпек | шпеков салам | амбарица, el: σαλάμι, tr: salam | macarsalam, ar: سلامي, he: סלמי | סרוולד, hi: सलामी, th: ซาลามี่, vi: xúc xích ý, id: salami, ms: salami, zh: 萨拉米 | 莎乐美肠, ja: サラミ | カルパス, ko: 살라미 }
 
 pepperoni:
   is: cured meat
@@ -364,7 +364,7 @@ pepperoni:
   sometimes: [mustard, soy]
   tags: [beef]
   serving: 35
-  names: { en: pepperoni sausage | roni | roni cups | cup and char | ezzo | pep | peperoni sausage | cupping pepperoni, es: peperoni, fr: pepperoni, it: salame piccante | salamino piccante, de: peperoniwurst | peperonisalami, pt: pepperoni, nl: pepperoni, sv: pepperoni, pl: pepperoni, cs: pepperoni, ru: пепперони, uk: пепероні, bg: пеперони, el: πεπερόνι, tr: pepperoni, ar: بيبروني | ببروني | بيبيروني, he: פפרוני, hi: पेपरोनी, th: เปปเปอโรนี, vi: xúc xích pepperoni, id: pepperoni, ms: pepperoni, zh: 意式辣肠 | 辣香肠 | 意式腊肠, ja: ペパロニ, ko: 페퍼로니 | 페페로니 | 페파로니 }
+  names: { en: pepperoni sausage | roni | roni cups | cup and char | ezzo | pep | peperoni sausage | cupping pepperoni, es: peperoni, fr: pepperoni, it: salame piccante | salamino piccante, de: peperoniwurst | peperonisalami, pt: pepperoni, nl: pepperoni, sv: pepperoni, pl: pepperoni, cs: pepperoni, ru: пепперони | пеперони | папперони, uk: пепероні | папероні | пеппероні, bg: пеперони, el: πεπερόνι, tr: pepperoni, ar: بيبروني | ببروني | بيبيروني, he: פפרוני, hi: पेपरोनी, th: เปปเปอโรนี, vi: xúc xích pepperoni, id: pepperoni, ms: pepperoni, zh: 意式辣肠 | 辣香肠 | 意式腊肠, ja: ペパロニ, ko: 페퍼로니 | 페페로니 | 페파로니 }
 
 bread sausage:
   is: sausage
@@ -383,7 +383,7 @@ nduja:
   per100g: { kcal: 341, protein: 19.3, carb: 2.6, fat: 28.1, fibre: 0, sugar: 0, sodium: 983 }
   role: topping
   serving: 25
-  names: { en: n'duja, ru: ндуйя, ja: ンドゥイヤ, he: אנדויה | נדויה, ko: 은두야 }
+  names: { en: n'duja, ru: ндуйя, ja: ンドゥイヤ, he: אנדויה | נדויה, ko: 은두야, uk: ндуя, bg: ндуя, el: ντούγια }
 
 sobrasada:
   is: cured meat
@@ -400,14 +400,14 @@ mortadella:
   per100g: { kcal: 311, protein: 16.4, carb: 3.1, fat: 25.4, fibre: 0, sugar: 0, sodium: 1246 }
   usually: [treeNuts]
   sometimes: [dairy]
-  names: { en: mortadela, es: mortadela, fr: mortadelle, pt: mortadela, ru: мортаделла, el: μορταδέλα, ar: مرتديلا, ja: モルタデッラ, it: mortazza, bg: мортадела, he: מורטדלה, ko: 모르타델라, zh: 摩泰台拉, th: มอร์ทาเดลลา, tr: mortadel }
+  names: { en: mortadela, es: mortadela, fr: mortadelle, pt: mortadela, ru: мортаделла, el: μορταδέλα, ar: مرتديلا, ja: モルタデッラ, it: mortazza, bg: мортадела, he: מורטדלה, ko: 모르타델라, zh: 摩泰台拉, th: มอร์ทาเดลลา, tr: mortadel, uk: мортадела, cs: mortadela, pl: mortadela }
 
 bologna:
   is: sausage
   usda: 25220410
   per100g: { kcal: 281, protein: 10.3, carb: 6.3, fat: 23.8, fibre: 0, sugar: 2, sodium: 1100 }
   serving: 60
-  names: { en: baloney | polony | devon sausage | lyoner, fr: cervelas, de: fleischwurst | lyoner | jagdwurst | extrawurst | cervelat | regensburger | gelbwurst | bierschinken | stadtwurst | brät, sv: falukorv, ru: докторская колбаса | варёная колбаса, ar: لانشون, cs: gothaj | gothajský salám | točený salám | šunkový salám | kabanos, nl: boterhamworst | gelderse worst | gekookte worst | palingworst | leverkaas, th: โบโลน่า }
+  names: { en: baloney | polony | devon sausage | lyoner, fr: cervelas, de: fleischwurst | lyoner | jagdwurst | extrawurst | cervelat | regensburger | gelbwurst | bierschinken | stadtwurst | brät, sv: falukorv, ru: докторская колбаса | варёная колбаса, ar: لانشون, cs: gothaj | gothajský salám | točený salám | šunkový salám | kabanos | junior salám, nl: boterhamworst | gelderse worst | gekookte worst | palingworst | leverkaas, th: โบโลน่า, uk: варена ковбаса | лікарська ковбаса, bg: хамбургски салам | камчия, el: πάριζα | παριζάκι }
 
 liverwurst:
   is: sausage
@@ -415,7 +415,7 @@ liverwurst:
   per100g: { kcal: 327, protein: 14.5, carb: 3.1, fat: 28.5, fibre: 0, sugar: 0, sodium: 977 }
   tags: [offal]
   serving: 50
-  names: { en: liver sausage | braunschweiger, de: leberwurst, nl: leverworst, pl: pasztetowa, vi: pa tê | pate | patê | ba tê | pate gan, uk: гурка, sv: leverkorv }
+  names: { en: liver sausage | braunschweiger, de: leberwurst, nl: leverworst, pl: pasztetowa, vi: pa tê | pate | patê | ba tê | pate gan, uk: гурка, sv: leverkorv, ru: ливерная колбаса | ливерка, cs: játrovka | játrový salám, bg: лебервурст }
 
 blood sausage:
   is: sausage
@@ -424,7 +424,7 @@ blood sausage:
   usually: [gluten]
   tags: [blood, offal]
   serving: 80
-  names: { en: black pudding | morcilla | boudin noir | blood pudding | kaszanka | stornoway | clonakilty | bury black pudding | black pud, es: morcilla | moronga | prieta, fr: boudin noir | boudin, it: sanguinaccio, de: blutwurst | blunze | blunzen | rotwurst, pt: morcela, nl: bloedworst, sv: blodpudding | blodkorv | paltbröd, pl: kaszanka | krupniok | kiszka, cs: jelito | jelítko, ru: кровяная колбаса, uk: кров'янка, bg: кървавица | бахур, th: ไส้กรอกเลือด, vi: dồi | dồi sụn | dồi huyết, zh: 血肠, ja: ブーダンノワール }
+  names: { en: black pudding | morcilla | boudin noir | blood pudding | kaszanka | stornoway | clonakilty | bury black pudding | black pud, es: morcilla | moronga | prieta, fr: boudin noir | boudin, it: sanguinaccio, de: blutwurst | blunze | blunzen | rotwurst, pt: morcela, nl: bloedworst, sv: blodpudding | blodkorv | paltbröd, pl: kaszanka | krupniok | kiszka, cs: jelito | jelítko, ru: кровяная колбаса, uk: кров'янка, bg: кървавица | бахур, th: ไส้กรอกเลือด, vi: dồi | dồi sụn | dồi huyết, zh: 血肠, ja: ブーダンノワール, el: αιματιά }
 
 white pudding:
   is: sausage

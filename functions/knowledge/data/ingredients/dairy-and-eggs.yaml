@@ -8,7 +8,7 @@ dairy:
   tags: [dairy]
   role: liquid
   serving: 30
-  names: { en: dairy products | milk products | milk solids | milk protein | lactose | casein | caseinate, es: lácteos | lactosa | productos lácteos | caseína, fr: produits laitiers | laitage | lactose | protéines de lait | caséine, it: latticini | lattosio | caseina, de: milchprodukte | milcheiweiß | laktose | milcherzeugnisse | milchzucker | milchprotein | kasein | molkereiprodukt, pt: laticínios | lacticínios | lactose | caseína | bebida láctea | láctea | lácteo | composto lácteo, nl: zuivel | lactose | melkeiwit | melkeiwitten | caseïne, sv: mejeriprodukter | laktos | mjölkprotein | kasein, pl: nabiał | laktoza | białko mleka | kazeina, cs: mléčné výrobky | laktóza | mléčná bílkovina | kasein, ru: молочные продукты | лактоза | молочный белок | казеин, uk: молочні продукти | лактоза | молочний білок, bg: млечни продукти | лактоза, el: γαλακτοκομικά | λακτόζη, tr: süt ürünleri | laktoz | kazein, ar: ألبان | منتجات الألبان | لاكتوز, he: מוצרי חלב | לקטוז | חלבי, hi: डेयरी | दुग्ध उत्पाद, th: ผลิตภัณฑ์นม | แลคโตส, vi: chế phẩm sữa | bơ sữa, id: produk susu | laktosa, ms: tenusu | laktosa, zh: 乳制品 | 奶制品 | 乳糖 | 奶类 | 乳 | 酪 | 酪蛋白 | 乳脂, ja: 乳製品 | 乳成分 | 乳 | カゼイン, ko: 유제품 | 유당 | 카제인 }
+  names: { en: dairy products | milk products | milk solids | milk protein | lactose | casein | caseinate, es: lácteos | lactosa | productos lácteos | caseína, fr: produits laitiers | laitage | lactose | protéines de lait | caséine, it: latticini | lattosio | caseina, de: milchprodukte | milcheiweiß | laktose | milcherzeugnisse | milchzucker | milchprotein | kasein | molkereiprodukt, pt: laticínios | lacticínios | lactose | caseína | bebida láctea | láctea | lácteo | composto lácteo, nl: zuivel | lactose | melkeiwit | melkeiwitten | caseïne, sv: mejeriprodukter | laktos | mjölkprotein | kasein, pl: nabiał | laktoza | białko mleka | kazeina, cs: mléčné výrobky | laktóza | mléčná bílkovina | kasein, ru: молочные продукты | лактоза | молочный белок | казеин | кисломолочный | молочка, uk: молочні продукти | лактоза | молочний білок | кисломолочний, bg: млечни продукти | лактоза, el: γαλακτοκομικά | λακτόζη, tr: süt ürünleri | laktoz | kazein, ar: ألبان | منتجات الألبان | لاكتوز, he: מוצרי חלב | לקטוז | חלבי, hi: डेयरी | दुग्ध उत्पाद, th: ผลิตภัณฑ์นม | แลคโตส, vi: chế phẩm sữa | bơ sữa, id: produk susu | laktosa, ms: tenusu | laktosa, zh: 乳制品 | 奶制品 | 乳糖 | 奶类 | 乳 | 酪 | 酪蛋白 | 乳脂, ja: 乳製品 | 乳成分 | 乳 | カゼイン, ko: 유제품 | 유당 | 카제인 }
 
 milk:
   is: dairy
@@ -17,19 +17,19 @@ milk:
   tags: [lactose]
   role: drink
   serving: 240
-  names: { en: whole milk | cow's milk | cow milk | full cream milk | full fat milk | fresh milk | steamed milk | milk foam | foamed milk | dairy milk | doodh | milky | 2% milk | semi-skim | skim | skimmed | lactaid | cereal milk | microfoam | froth | frothed milk | jersey milk, es: leche | llet, fr: lait, it: latte, de: milch | vollmilch | kuhmilch | milchschaum, pt: leite, nl: melk, sv: mjölk, pl: mleko | mleczny | mlekiem, cs: mléko | mléčný, ru: молоко | молочный | молока | молоком | молоке, uk: молоко | молочний, bg: мляко | прясно мляко | млечен | млечна, el: γάλα | γάλακτος, tr: süt | sütlü | manda sütü | inek sütü | süt köpüğü, ar: حليب | ميلك, he: חלב | מילק, hi: दूध | मिल्क, th: นม | นมสด | มิลค์, vi: sữa | sữa tươi, id: susu | susu segar | susu murni | susu sapi | susu uht | dancow | ultramilk | indomilk | susu putih | fresh milk, ms: susu | susu segar | susu lembu | susu kotak, zh: 牛奶 | 奶 | 鲜奶 | 牛乳 | 奶香 | 鲜乳 | 厚乳 | 冰博克, ja: 牛乳 | ミルク | ぎゅうにゅう | みるく, ko: 우유 | 밀크 | 흰우유 | 멸균우유 }
+  names: { en: whole milk | cow's milk | cow milk | full cream milk | full fat milk | fresh milk | steamed milk | milk foam | foamed milk | dairy milk | doodh | milky | 2% milk | semi-skim | skim | skimmed | lactaid | cereal milk | microfoam | froth | frothed milk | jersey milk, es: leche | llet, fr: lait, it: latte, de: milch | vollmilch | kuhmilch | milchschaum, pt: leite, nl: melk, sv: mjölk, pl: mleko | mleczny | mlekiem | mleczko, cs: mléko | mléčný | mlíko, ru: молоко | молочный | молока | молоком | молоке | молочко | топлёное молоко, uk: молоко | молочний | молочко | пряжене молоко, bg: мляко | прясно мляко | млечен | млечна | млечице, el: γάλα | γάλακτος | γαλατάκι, tr: süt | sütlü | manda sütü | inek sütü | süt köpüğü, ar: حليب | ميلك, he: חלב | מילק, hi: दूध | मिल्क, th: นม | นมสด | มิลค์, vi: sữa | sữa tươi, id: susu | susu segar | susu murni | susu sapi | susu uht | dancow | ultramilk | indomilk | susu putih | fresh milk, ms: susu | susu segar | susu lembu | susu kotak, zh: 牛奶 | 奶 | 鲜奶 | 牛乳 | 奶香 | 鲜乳 | 厚乳 | 冰博克, ja: 牛乳 | ミルク | ぎゅうにゅう | みるく, ko: 우유 | 밀크 | 흰우유 | 멸균우유 }
 
 low-fat milk:
   is: milk
   usda: 11112110
   per100g: { kcal: 50, protein: 3.4, carb: 4.9, fat: 1.9, fibre: 0, sugar: 4.9, sodium: 39 }
-  names: { en: semi-skimmed milk | semi skimmed | reduced fat milk | lowfat milk, es: leche semidesnatada, fr: lait demi-écrémé, de: fettarme milch, nl: halfvolle melk, zh: 低脂奶, ja: 低脂肪乳, ko: 저지방우유 }
+  names: { en: semi-skimmed milk | semi skimmed | reduced fat milk | lowfat milk, es: leche semidesnatada, fr: lait demi-écrémé, de: fettarme milch, nl: halfvolle melk, zh: 低脂奶, ja: 低脂肪乳, ko: 저지방우유, ru: нежирное молоко, cs: polotučné mléko }
 
 skim milk:
   is: milk
   usda: 11113000
   per100g: { kcal: 34, protein: 3.4, carb: 4.9, fat: 0.1, fibre: 0, sugar: 5.1, sodium: 41 }
-  names: { en: skimmed milk | nonfat milk | non-fat milk | fat-free milk | skinny milk, es: leche desnatada | leche descremada, fr: lait écrémé, it: latte scremato, de: magermilch, pt: leite desnatado, nl: magere melk, zh: 脱脂奶, ja: 無脂肪乳, ko: 무지방우유 }
+  names: { en: skimmed milk | nonfat milk | non-fat milk | fat-free milk | skinny milk, es: leche desnatada | leche descremada, fr: lait écrémé, it: latte scremato, de: magermilch, pt: leite desnatado, nl: magere melk, zh: 脱脂奶, ja: 無脂肪乳, ko: 무지방우유, ru: обезжиренное молоко, uk: знежирене молоко, pl: mleko odtłuszczone, cs: odstředěné mléko }
 
 goat milk:
   is: milk
@@ -52,7 +52,7 @@ condensed milk:
   tags: [sugar]
   role: sweet
   serving: 30
-  names: { en: sweetened condensed milk | lechera, es: leche condensada | lechera | condensada, fr: lait concentré | lait concentré sucré, it: latte condensato, de: kondensmilch, pt: leite condensado | leite moça | condensado, nl: gecondenseerde melk, sv: kondenserad mjölk, pl: mleko skondensowane, cs: kondenzované mléko | salko, ru: сгущёнка | сгущённое молоко, uk: згущене молоко | згущенка, bg: кондензирано мляко, el: ζαχαρούχο γάλα, tr: yoğunlaştırılmış süt, ar: حليب مكثف, he: חלב מרוכז, hi: कंडेंस्ड मिल्क, th: นมข้น | นมข้นหวาน, vi: sữa đặc | sữa ông thọ, id: susu kental manis | kental manis | skm | susu kental, ms: susu pekat, zh: 炼乳 | 炼奶, ja: 練乳 | コンデンスミルク, ko: 연유 }
+  names: { en: sweetened condensed milk | lechera, es: leche condensada | lechera | condensada, fr: lait concentré | lait concentré sucré, it: latte condensato, de: kondensmilch, pt: leite condensado | leite moça | condensado, nl: gecondenseerde melk, sv: kondenserad mjölk, pl: mleko skondensowane, cs: kondenzované mléko | salko, ru: сгущёнка | сгущённое молоко | сгуха, uk: згущене молоко | згущенка | згущонка | згущик, bg: кондензирано мляко, el: ζαχαρούχο γάλα, tr: yoğunlaştırılmış süt, ar: حليب مكثف, he: חלב מרוכז, hi: कंडेंस्ड मिल्क, th: นมข้น | นมข้นหวาน, vi: sữa đặc | sữa ông thọ, id: susu kental manis | kental manis | skm | susu kental, ms: susu pekat, zh: 炼乳 | 炼奶, ja: 練乳 | コンデンスミルク, ko: 연유 }
 
 evaporated milk:
   is: milk
@@ -113,7 +113,7 @@ light cream:
   usda: 12120100
   per100g: { kcal: 131, protein: 3.1, carb: 4.3, fat: 11.5, fibre: 0, sugar: 4.1, sodium: 61 }
   serving: 30
-  names: { en: single cream | half and half | coffee cream | table cream | cooking cream, es: media crema, fr: crème légère, de: kaffeesahne | kochsahne }
+  names: { en: single cream | half and half | coffee cream | table cream | cooking cream, es: media crema, fr: crème légère, de: kaffeesahne | kochsahne, pl: śmietanka do kawy, cs: smetana do kávy }
 
 whipped cream:
   is: cream
@@ -131,14 +131,14 @@ clotted cream:
   per100g: { kcal: 343, protein: 2, carb: 3.8, fat: 35.6, fibre: 0, sugar: 2.9, sodium: 21 }
   role: topping
   serving: 35
-  names: { en: kaymak | kajmak | devonshire cream | cornish cream, de: kajmak, ru: каймак, bg: каймак, el: καϊμάκι | στάκα, tr: kaymak | kaymaklı | kaymağı, ar: قشطة | قشدة | قيمر | كيمر | قيمق, ja: クロテッドクリーム, ko: 클로티드크림, zh: 凝脂奶油 }
+  names: { en: kaymak | kajmak | devonshire cream | cornish cream, de: kajmak, ru: каймак, bg: каймак, el: καϊμάκι | στάκα, tr: kaymak | kaymaklı | kaymağı, ar: قشطة | قشدة | قيمر | كيمر | قيمق, ja: クロテッドクリーム, ko: 클로티드크림, zh: 凝脂奶油, uk: каймак, cs: kajmak }
 
 sour cream:
   is: cream
   usda: 12310100
   per100g: { kcal: 196, protein: 3.1, carb: 5.6, fat: 18, fibre: 0, sugar: 3.4, sodium: 50 }
   serving: 30
-  names: { en: soured cream | crema | mexican crema | crema mexicana | smetana, es: crema agria | crema ácida | nata agria | suero costeño | suero | salsa agria, fr: crème aigre | crème sure, it: panna acida, de: sauerrahm | saure sahne | schmand | schmant | sauerrahmsauce, pt: creme azedo | natas azedas, nl: zure room, sv: gräddfil, pl: śmietana | śmietanowy | kwaśna śmietana, cs: zakysaná smetana | kysaná smetana | zakysanka, ru: сметана | сметанный | сметанка, uk: сметана | сметанний, bg: заквасена сметана, el: ξινή κρέμα, tr: ekşi krema, ar: كريمة حامضة | ساور كريم, he: שמנת חמוצה | סאוור קרים | סמטנה, hi: खट्टी क्रीम | सावर क्रीम, th: ซาวร์ครีม | ซาวครีม, vi: kem chua, id: krim asam, ms: krim masam, zh: 酸奶油 | 嚼克 | 嚼口, ja: サワークリーム, ko: 사워크림 | 사워소스 }
+  names: { en: soured cream | crema | mexican crema | crema mexicana | smetana, es: crema agria | crema ácida | nata agria | suero costeño | suero | salsa agria, fr: crème aigre | crème sure, it: panna acida, de: sauerrahm | saure sahne | schmand | schmant | sauerrahmsauce, pt: creme azedo | natas azedas, nl: zure room, sv: gräddfil, pl: śmietana | śmietanowy | kwaśna śmietana, cs: zakysaná smetana | kysaná smetana | zakysanka | kysanka, ru: сметана | сметанный | сметанка, uk: сметана | сметанний | сметанка, bg: заквасена сметана, el: ξινή κρέμα | σάουρ κριμ, tr: ekşi krema, ar: كريمة حامضة | ساور كريم, he: שמנת חמוצה | סאוור קרים | סמטנה, hi: खट्टी क्रीम | सावर क्रीम, th: ซาวร์ครีม | ซาวครีม, vi: kem chua, id: krim asam, ms: krim masam, zh: 酸奶油 | 嚼克 | 嚼口, ja: サワークリーム, ko: 사워크림 | 사워소스 }
 
 crème fraîche:
   is: cream
@@ -155,7 +155,7 @@ yogurt:
   tags: [lactose]
   role: sauce
   serving: 80
-  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube | doi | thayir | mosaru | perugu | yiaourti, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte | danone | danoninho, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový, ru: йогурт | йогуртовый | мацони | катык | скир, uk: йогурт | йогуртовий | мацоні, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama | yoğurdun | tava yoğurdu | yanık yoğurt, ar: زبادي | لبن | روب | لبن رايب | رايب | يوجرت | ياغورت, he: יוגורט | אשל | יוגורט כבשים | יוגורט עיזים | יוגורט באפלו | יוגורט צאן, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua | yaout, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
+  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube | doi | thayir | mosaru | perugu | yiaourti, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte | danone | danoninho, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový | matsoni, ru: йогурт | йогуртовый | мацони | катык | скир | мацун, uk: йогурт | йогуртовий | мацоні | катик, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού | στραγγιστό, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama | yoğurdun | tava yoğurdu | yanık yoğurt, ar: زبادي | لبن | روب | لبن رايب | رايب | يوجرت | ياغورت, he: יוגורט | אשל | יוגורט כבשים | יוגורט עיזים | יוגורט באפלו | יוגורט צאן, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua | yaout, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
 
 greek yogurt:
   is: yogurt
@@ -186,7 +186,7 @@ kefir:
   is: milk
   usda: 11115400
   per100g: { kcal: 52, protein: 3.6, carb: 7.5, fat: 1, fibre: 0, sugar: 6.9, sodium: 38 }
-  names: { en: ryazhenka | filmjölk, es: kéfir | kumis, fr: kéfir, sv: filmjölk | fil, pl: kefir, cs: kefír | acidofilní mléko, ru: кефир | ряженка | кумыс | варенец | снежок, uk: кефір | ряжанка | гуслянка, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير, ko: 케피어, ja: ケフィア, zh: 开菲尔 }
+  names: { en: ryazhenka | filmjölk, es: kéfir | kumis, fr: kéfir, sv: filmjölk | fil, pl: kefir | żętyca, cs: kefír | acidofilní mléko | kyška, ru: кефир | ряженка | кумыс | варенец | снежок | ацидофилин, uk: кефір | ряжанка | гуслянка | кумис, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير, ko: 케피어, ja: ケフィア, zh: 开菲尔 }
 
 kashk:
   is: yogurt
@@ -194,7 +194,7 @@ kashk:
   nearest: true
   per100g: { kcal: 97, protein: 9, carb: 4, fat: 5, fibre: 0, sugar: 4, sodium: 35 }
   serving: 25
-  names: { en: jameed | qurut | dried yogurt, tr: kurut, ar: جميد | كشك | إقط | مضير, ru: курт, he: ג'מיד | אבן יוגורט }
+  names: { en: jameed | qurut | dried yogurt, tr: kurut, ar: جميد | كشك | إقط | مضير, ru: курт, he: ג'מיד | אבן יוגורט, uk: курт }
 
 butter:
   is: dairy
@@ -209,14 +209,14 @@ brown butter:
   usda: 173410
   nearest: true
   per100g: { kcal: 717, protein: 0.9, carb: 0.1, fat: 81.1, fibre: 0, sugar: 0.1, sodium: 643 }
-  names: { en: browned butter | beurre noisette | burnt butter | nut-brown butter | noisette butter, es: mantequilla avellana | mantequilla tostada, fr: beurre noisette, it: burro nocciola, de: braune butter, sv: brynt smör, ja: 焦がしバター, nl: bruine boter, cs: hnědé máslo | oříškové máslo hnědé, pl: palone masło, he: חמאה חומה, bg: кафяво масло, pt: manteiga queimada, ko: 브라운버터 | 뵈르누아제트, tr: yanık tereyağı }
+  names: { en: browned butter | beurre noisette | burnt butter | nut-brown butter | noisette butter, es: mantequilla avellana | mantequilla tostada, fr: beurre noisette, it: burro nocciola, de: braune butter, sv: brynt smör, ja: 焦がしバター, nl: bruine boter, cs: hnědé máslo | oříškové máslo hnědé, pl: palone masło, he: חמאה חומה, bg: кафяво масло, pt: manteiga queimada, ko: 브라운버터 | 뵈르누아제트, tr: yanık tereyağı, ru: коричневое масло, el: καμένο βούτυρο }
 
 ghee:
   is: butter
   usda: 81204000
   per100g: { kcal: 876, protein: 0.3, carb: 0, fat: 99.5, fibre: 0, sugar: 0, sodium: 2 }
   serving: 12
-  names: { en: clarified butter | desi ghee | samneh | smen | butterfat | butter oil, es: mantequilla clarificada, fr: beurre clarifié, it: burro chiarificato, de: butterschmalz | ghee, pt: manteiga clarificada | manteiga de garrafa, nl: geklaarde boter, sv: skirat smör, pl: masło klarowane, cs: přepuštěné máslo | ghí, ru: топлёное масло | гхи, uk: топлене масло | пряжене масло | гхі, bg: гхи, el: βούτυρο γκι, tr: sade yağ | sadeyağ, ar: سمن | سمنة | سمن بلدي, he: גהי | סמנה | חמאה מזוקקת, hi: घी | देसी घी, th: เนยใส, vi: bơ ghee, id: minyak samin, ms: minyak sapi, zh: 酥油, ja: ギー, ko: 기버터 }
+  names: { en: clarified butter | desi ghee | samneh | smen | butterfat | butter oil, es: mantequilla clarificada, fr: beurre clarifié, it: burro chiarificato, de: butterschmalz | ghee, pt: manteiga clarificada | manteiga de garrafa, nl: geklaarde boter, sv: skirat smör, pl: masło klarowane, cs: přepuštěné máslo | ghí, ru: топлёное масло | гхи, uk: топлене масло | пряжене масло | гхі, bg: гхи, el: βούτυρο γκι | στακοβούτυρο, tr: sade yağ | sadeyağ, ar: سمن | سمنة | سمن بلدي, he: גהי | סמנה | חמאה מזוקקת, hi: घी | देसी घी, th: เนยใส, vi: bơ ghee, id: minyak samin, ms: minyak sapi, zh: 酥油, ja: ギー, ko: 기버터 }
 
 egg:
   usda: 171287
@@ -225,7 +225,7 @@ egg:
   tags: [egg]
   role: protein
   serving: 55
-  names: { en: hen egg | hen's egg | chicken egg | whole egg | free-range egg | cage-free egg | egg wash | eggy | anda | tamago | itlog | gyeran | mutta | muttai | ande | egg beaters | 63 degree egg | jammy egg | slow egg | sunny egg | sunny up | clarence court | burford brown | hardboiled | hen eggs | dippy egg | eggz | guddu | khai | onsen, es: huevo | huevos | ous | ou ferrat | ous ferrats | ou dur, fr: œuf | œufs | oeuf | œuf parfait | œuf mollet | œuf bio parfait, it: uovo | uova | ova | ovetto, de: ei | eier | hühnerei | vollei | eiern | solei | soleier, pt: ovo | ovos | ovinho | zoiudo | ovo zoiudo, nl: ei | eieren | eitje | eier | scharrelei | eipoeder | scharrelkipeiwit, sv: ägg | ägghalvor, pl: jajko | jajka | jaja | jajeczny | jajkiem | jajo | jaj | jajek, cs: vejce | vajíčko | vaječný | vejcem | vajec, ru: яйцо | яйца | яичный | яиц | куриное яйцо | яйцом, uk: яйце | яйця | яєчний | яєць, bg: яйце | яйца | яйчен, el: αυγό | αυγά | αβγό | αβγά, tr: yumurta | yumurtalı | rafadan, ar: بيض | بيضة | ايج | بيض مدحرج, he: ביצה | ביצים | ביצת | ביצי | ביצה קשה | ביצה חומה | ביצה עלומה | ביצה רכה | חמינדוס | ביצת חופש | ביצי חופש | ביצה חצי רכה | עלומה | אגז, hi: अंडा | अंडे | एग | अण्डा | अन्डा | बैदा, th: ไข่ | ไข่ไก่ | ไข่ต้ม | ไข่ลวก | ไข่ออนเซ็น | ไข่ยางมะตูม | ไข่ดอง | ไข่น้ำ | เอ้ก | ใข่ | ไข่แข็ง | ลูกรอก | ออนเซ็น | ออนเซน | ไข่มะตูม | ไข่ต้มมะตูม, vi: trứng | trứng gà | hột gà | trứng gà ta | trứng non | trứng lòng đào | trứng ốp | trứng chần | trứng luộc | trứng trần | hột gà ta, id: telur | telor | telur ayam | endog | telor ayam | telur rebus | telor rebus | ndog | telur bulat | telur ayam kampung | tlr | talua | hintalu | telor congkel, ms: telur | telur ayam | telor | telur rebus | tlr, zh: 鸡蛋 | 蛋 | 蛋花 | 滑蛋 | 蛋类 | 鸡子 | 蛋液 | 蛋皮 | 蛋丝 | 土鸡蛋 | 全蛋 | 卵 | 溏心 | 半熟蛋 | 溏心蛋 | 窝蛋 | 笨鸡蛋 | 柴鸡蛋 | 无菌蛋 | 芙蓉 | 蛋酥 | 凤凰 | 初生蛋 | 鸡旦 | 旦 | 木樨 | 蛋碎 | 卧果儿 | 蛋多多, ja: 卵 | 玉子 | たまご | タマゴ | エッグ | 鶏卵 | 生卵 | 半熟卵 | 月見 | 玉 | 半熟玉子 | ゆで卵 | 錦糸卵 | 親子, ko: 계란 | 달걀 | 에그 | 난류 | 알류 | 날계란 | 계란물 | 지단 | 반숙 | 완숙 | 계란지단 | 알찜 | 훈제란 | 구운란 | 맥반석계란 | 반숙란 | 유정란 | 수란 | 왕란 | 타마고 | 삶은계란 | 삶은달걀 | 구운계란 | 구운달걀 | 비스마르크 }
+  names: { en: hen egg | hen's egg | chicken egg | whole egg | free-range egg | cage-free egg | egg wash | eggy | anda | tamago | itlog | gyeran | mutta | muttai | ande | egg beaters | 63 degree egg | jammy egg | slow egg | sunny egg | sunny up | clarence court | burford brown | hardboiled | hen eggs | dippy egg | eggz | guddu | khai | onsen, es: huevo | huevos | ous | ou ferrat | ous ferrats | ou dur, fr: œuf | œufs | oeuf | œuf parfait | œuf mollet | œuf bio parfait, it: uovo | uova | ova | ovetto, de: ei | eier | hühnerei | vollei | eiern | solei | soleier, pt: ovo | ovos | ovinho | zoiudo | ovo zoiudo, nl: ei | eieren | eitje | eier | scharrelei | eipoeder | scharrelkipeiwit, sv: ägg | ägghalvor, pl: jajko | jajka | jaja | jajeczny | jajkiem | jajo | jaj | jajek | na twardo | na miękko, cs: vejce | vajíčko | vaječný | vejcem | vajec | natvrdo | naměkko | na hniličku, ru: яйцо | яйца | яичный | яиц | куриное яйцо | яйцом | яичко | вкрутую | всмятку, uk: яйце | яйця | яєчний | яєць | яєчко | яєчка | яйко | вкруту | некруто, bg: яйце | яйца | яйчен | яйчице, el: αυγό | αυγά | αβγό | αβγά | αυγουλάκι, tr: yumurta | yumurtalı | rafadan, ar: بيض | بيضة | ايج | بيض مدحرج, he: ביצה | ביצים | ביצת | ביצי | ביצה קשה | ביצה חומה | ביצה עלומה | ביצה רכה | חמינדוס | ביצת חופש | ביצי חופש | ביצה חצי רכה | עלומה | אגז, hi: अंडा | अंडे | एग | अण्डा | अन्डा | बैदा, th: ไข่ | ไข่ไก่ | ไข่ต้ม | ไข่ลวก | ไข่ออนเซ็น | ไข่ยางมะตูม | ไข่ดอง | ไข่น้ำ | เอ้ก | ใข่ | ไข่แข็ง | ลูกรอก | ออนเซ็น | ออนเซน | ไข่มะตูม | ไข่ต้มมะตูม, vi: trứng | trứng gà | hột gà | trứng gà ta | trứng non | trứng lòng đào | trứng ốp | trứng chần | trứng luộc | trứng trần | hột gà ta, id: telur | telor | telur ayam | endog | telor ayam | telur rebus | telor rebus | ndog | telur bulat | telur ayam kampung | tlr | talua | hintalu | telor congkel, ms: telur | telur ayam | telor | telur rebus | tlr, zh: 鸡蛋 | 蛋 | 蛋花 | 滑蛋 | 蛋类 | 鸡子 | 蛋液 | 蛋皮 | 蛋丝 | 土鸡蛋 | 全蛋 | 卵 | 溏心 | 半熟蛋 | 溏心蛋 | 窝蛋 | 笨鸡蛋 | 柴鸡蛋 | 无菌蛋 | 芙蓉 | 蛋酥 | 凤凰 | 初生蛋 | 鸡旦 | 旦 | 木樨 | 蛋碎 | 卧果儿 | 蛋多多, ja: 卵 | 玉子 | たまご | タマゴ | エッグ | 鶏卵 | 生卵 | 半熟卵 | 月見 | 玉 | 半熟玉子 | ゆで卵 | 錦糸卵 | 親子, ko: 계란 | 달걀 | 에그 | 난류 | 알류 | 날계란 | 계란물 | 지단 | 반숙 | 완숙 | 계란지단 | 알찜 | 훈제란 | 구운란 | 맥반석계란 | 반숙란 | 유정란 | 수란 | 왕란 | 타마고 | 삶은계란 | 삶은달걀 | 구운계란 | 구운달걀 | 비스마르크 }
 
 egg yolk:
   is: egg
@@ -240,7 +240,7 @@ egg white:
   usda: 172183
   per100g: { kcal: 52, protein: 10.9, carb: 0.7, fat: 0.2, fibre: 0, sugar: 0.7, sodium: 166 }
   serving: 90
-  names: { en: albumen | albumin | eggwhite | lysozyme | whites only, es: clara de huevo | claras, fr: blanc d'œuf | blancs d'œufs | blanc en neige | blancs en neige, it: albume, de: eiweiß | eiklar | hühnereiweiß | eischnee, pt: clara de ovo | claras, nl: eiwit | kippeneiwit, sv: äggvita, pl: białko jaja, cs: bílek | bílky | šmakoun, ru: яичный белок | белок | белки, uk: яєчний білок, bg: белтък, el: ασπράδι, tr: yumurta akı | yumurta beyazı, ar: بياض البيض, he: חלבון ביצה | חלבון, hi: अंडे की सफेदी, th: ไข่ขาว, vi: lòng trắng trứng, id: putih telur, ms: putih telur, zh: 蛋白 | 蛋清, ja: 卵白, ko: 흰자 | 난백 }
+  names: { en: albumen | albumin | eggwhite | lysozyme | whites only, es: clara de huevo | claras, fr: blanc d'œuf | blancs d'œufs | blanc en neige | blancs en neige, it: albume, de: eiweiß | eiklar | hühnereiweiß | eischnee, pt: clara de ovo | claras, nl: eiwit | kippeneiwit, sv: äggvita, pl: białko jaja, cs: bílek | bílky | šmakoun, ru: яичный белок | белок | белки | альбумин, uk: яєчний білок | білок | альбумін, bg: белтък, el: ασπράδι, tr: yumurta akı | yumurta beyazı, ar: بياض البيض, he: חלבון ביצה | חלבון, hi: अंडे की सफेदी, th: ไข่ขาว, vi: lòng trắng trứng, id: putih telur, ms: putih telur, zh: 蛋白 | 蛋清, ja: 卵白, ko: 흰자 | 난백 }
 
 dried egg:
   is: egg
@@ -248,7 +248,7 @@ dried egg:
   per100g: { kcal: 592, protein: 48.1, carb: 1.1, fat: 43.9, fibre: 0, sugar: 0.6, sodium: 476 }
   role: seasoning
   serving: 5
-  names: { en: egg powder | powdered egg | egg solids, de: eipulver | trockenei, ru: яичный порошок | меланж, zh: 蛋粉 }
+  names: { en: egg powder | powdered egg | egg solids, de: eipulver | trockenei, ru: яичный порошок | меланж, zh: 蛋粉, uk: меланж | яєчний порошок, cs: sušená vejce }
 
 quail egg:
   is: egg
@@ -256,14 +256,14 @@ quail egg:
   per100g: { kcal: 158, protein: 13.1, carb: 0.4, fat: 11.1, fibre: 0, sugar: 0.4, sodium: 141 }
   role: topping
   serving: 27
-  names: { en: quail's egg | uzura, es: huevo de codorniz, fr: œuf de caille, it: uovo di quaglia | uova di quaglia, de: wachtelei | wachteleier, pt: ovo de codorna | ovo de codorniz | ovinho de codorna | ovinhos de codorna, nl: kwartelei | kwarteleitje, sv: vaktelägg, pl: jajko przepiórcze, cs: křepelčí vejce, ru: перепелиное яйцо, uk: перепелине яйце, bg: пъдпъдъчи яйца, el: αυγά ορτυκιού, tr: bıldırcın yumurtası, ar: بيض السمان, he: ביצי שליו, hi: बटेर का अंडा, th: ไข่นกกระทา, vi: trứng cút | trứng cút lộn | cút lộn, id: telur puyuh | telor puyuh | sate puyuh | sate telur puyuh | puyuh tusuk, ms: telur puyuh, zh: 鹌鹑蛋 | 鸽蛋 | 鹑蛋 | 鸟蛋 | 太平燕, ja: うずら卵 | うずらの卵 | うずら玉子 | うずら串 | うずら玉 | うずらベーコン, ko: 메추리알 | 알메추리 | 메란 }
+  names: { en: quail's egg | uzura, es: huevo de codorniz, fr: œuf de caille, it: uovo di quaglia | uova di quaglia, de: wachtelei | wachteleier, pt: ovo de codorna | ovo de codorniz | ovinho de codorna | ovinhos de codorna, nl: kwartelei | kwarteleitje, sv: vaktelägg, pl: jajko przepiórcze, cs: křepelčí vejce, ru: перепелиное яйцо | яйцо перепелиное, uk: перепелине яйце | яйце перепелине, bg: пъдпъдъчи яйца, el: αυγά ορτυκιού, tr: bıldırcın yumurtası, ar: بيض السمان, he: ביצי שליו, hi: बटेर का अंडा, th: ไข่นกกระทา, vi: trứng cút | trứng cút lộn | cút lộn, id: telur puyuh | telor puyuh | sate puyuh | sate telur puyuh | puyuh tusuk, ms: telur puyuh, zh: 鹌鹑蛋 | 鸽蛋 | 鹑蛋 | 鸟蛋 | 太平燕, ja: うずら卵 | うずらの卵 | うずら玉子 | うずら串 | うずら玉 | うずらベーコン, ko: 메추리알 | 알메추리 | 메란 }
 
 duck egg:
   is: egg
   usda: 172189
   per100g: { kcal: 185, protein: 12.8, carb: 1.5, fat: 13.8, fibre: 0, sugar: 0.9, sodium: 146 }
   serving: 70
-  names: { en: goose egg | balut, fr: œuf de cane, de: entenei, th: ไข่เป็ด, vi: trứng vịt | hột vịt | trứng vịt lộn | hột vịt lộn | vịt lộn | trứng lộn | vịt dữa | vịt vữa, id: telur bebek | telor bebek, ms: telur itik, zh: 鸭蛋 | 鹅蛋, ko: 오리알 }
+  names: { en: goose egg | balut, fr: œuf de cane, de: entenei, th: ไข่เป็ด, vi: trứng vịt | hột vịt | trứng vịt lộn | hột vịt lộn | vịt lộn | trứng lộn | vịt dữa | vịt vữa, id: telur bebek | telor bebek, ms: telur itik, zh: 鸭蛋 | 鹅蛋, ko: 오리알, ru: утиное яйцо }
 
 century egg:
   is: egg

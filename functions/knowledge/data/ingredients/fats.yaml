@@ -6,7 +6,7 @@ vegetable oil:
   tags: [seedOil]
   role: fat
   serving: 10
-  names: { en: oil | cooking oil | frying oil | salad oil | neutral oil | seed oil | rice bran oil | grapeseed oil, es: aceite | aceite vegetal, fr: huile | huile végétale, it: olio di semi, de: öl | pflanzenöl | leinöl | distelöl, pt: óleo | óleo vegetal, nl: olie, sv: olja, pl: olej, cs: olej, ru: растительное масло | постное масло | масло растительное, uk: олія, bg: олио, el: σπορέλαιο | φυτικό λάδι, tr: sıvı yağ | yağ, ar: زيت | زيت نباتي, he: שמן, hi: तेल, th: น้ำมัน | น้ำมันพืช, vi: dầu | dầu ăn, id: minyak, ms: minyak, zh: 油 | 植物油, ja: 油 | オイル | サラダ油, ko: 기름 | 식용유 | 오일 }
+  names: { en: oil | cooking oil | frying oil | salad oil | neutral oil | seed oil | rice bran oil | grapeseed oil, es: aceite | aceite vegetal, fr: huile | huile végétale, it: olio di semi, de: öl | pflanzenöl | leinöl | distelöl, pt: óleo | óleo vegetal, nl: olie, sv: olja, pl: olej, cs: olej, ru: растительное масло | постное масло | масло растительное, uk: олія | олією | олія рослинна | олійка, bg: олио, el: σπορέλαιο | φυτικό λάδι, tr: sıvı yağ | yağ, ar: زيت | زيت نباتي, he: שמן, hi: तेल, th: น้ำมัน | น้ำมันพืช, vi: dầu | dầu ăn, id: minyak, ms: minyak, zh: 油 | 植物油, ja: 油 | オイル | サラダ油, ko: 기름 | 식용유 | 오일 }
 
 olive oil:
   usda: 171413
@@ -20,32 +20,32 @@ avocado oil:
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 10
-  names: { ru: масло авокадо }
+  names: { ru: масло авокадо, uk: олія авокадо }
 
 sunflower oil:
   is: vegetable oil
   usda: 82108500
   per100g: { kcal: 900, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
-  names: { en: safflower oil, es: aceite de girasol, fr: huile de tournesol, de: sonnenblumenöl, ru: подсолнечное масло | ароматное масло, uk: соняшникова олія, nl: zonnebloemolie, el: ηλιέλαιο, he: שמן חמניות, ar: زيت دوار الشمس | زيت عباد الشمس, tr: ayçiçek yağı | ayçiçeği yağı }
+  names: { en: safflower oil, es: aceite de girasol, fr: huile de tournesol, de: sonnenblumenöl, ru: подсолнечное масло | ароматное масло | масло подсолнечное, uk: соняшникова олія, nl: zonnebloemolie, el: ηλιέλαιο, he: שמן חמניות, ar: زيت دوار الشمس | زيت عباد الشمس, tr: ayçiçek yağı | ayçiçeği yağı, bg: слънчогледово олио, cs: slunečnicový olej, pl: olej słonecznikowy }
 
 canola oil:
   is: vegetable oil
   usda: 172336
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
-  names: { en: rapeseed oil | canola, fr: huile de colza, de: rapsöl, sv: rapsolja, zh: 菜籽油, ru: рапсовое масло, he: קנולה | שמן קנולה, tr: kanola yağı }
+  names: { en: rapeseed oil | canola, fr: huile de colza, de: rapsöl, sv: rapsolja, zh: 菜籽油, ru: рапсовое масло, he: קנולה | שמן קנולה, tr: kanola yağı, cs: řepkový olej, pl: olej rzepakowy, uk: ріпакова олія, bg: рапично олио, el: κραμβέλαιο }
 
 corn oil:
   is: vegetable oil
   usda: 82102000
   per100g: { kcal: 900, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
-  names: { ar: زيت الذرة, tr: mısır yağı | mısırözü yağı }
+  names: { ar: زيت الذرة, tr: mısır yağı | mısırözü yağı, ru: кукурузное масло, el: καλαμποκέλαιο, uk: кукурудзяна олія }
 
 soybean oil:
   is: vegetable oil
   usda: 171411
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   usually: [soy]
-  names: { en: soy oil | soya oil, es: aceite de soja, fr: huile de soja, de: sojaöl, zh: 大豆油 | 豆油, ja: 大豆油, ko: 콩기름, he: שמן סויה, tr: soya yağı }
+  names: { en: soy oil | soya oil, es: aceite de soja, fr: huile de soja, de: sojaöl, zh: 大豆油 | 豆油, ja: 大豆油, ko: 콩기름, he: שמן סויה, tr: soya yağı, ru: соевое масло, uk: соєва олія, bg: соево олио, cs: sójový olej, pl: olej sojowy, el: σογιέλαιο }
 
 pumpkin seed oil:
   is: pumpkin seed
@@ -55,7 +55,7 @@ pumpkin seed oil:
   tags: [seedOil]
   role: fat
   serving: 6
-  names: { de: kürbiskernöl | kernöl, cs: dýňový olej }
+  names: { de: kürbiskernöl | kernöl, cs: dýňový olej, ru: тыквенное масло, uk: гарбузова олія, pl: olej z pestek dyni | olej dyniowy }
 
 peanut oil:
   is: peanut
@@ -81,14 +81,14 @@ coconut oil:
   per100g: { kcal: 892, protein: 0, carb: 0, fat: 99.1, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 10
-  names: { es: aceite de coco, fr: huile de coco, de: kokosöl | kokosfett, ru: кокосовое масло, zh: 椰子油, en: mct oil | mct, pt: óleo de coco, he: שמן קוקוס, ar: زيت جوز الهند, tr: hindistan cevizi yağı }
+  names: { es: aceite de coco, fr: huile de coco, de: kokosöl | kokosfett, ru: кокосовое масло, zh: 椰子油, en: mct oil | mct, pt: óleo de coco, he: שמן קוקוס, ar: زيت جوز الهند, tr: hindistan cevizi yağı, uk: кокосова олія, bg: кокосово масло, cs: kokosový olej, pl: olej kokosowy, el: λάδι καρύδας }
 
 palm oil:
   usda: 171015
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 12
-  names: { en: red palm oil | dende | dendê oil, fr: huile de palme, de: palmöl, pt: dendê | azeite de dendê }
+  names: { en: red palm oil | dende | dendê oil, fr: huile de palme, de: palmöl, pt: dendê | azeite de dendê, ru: пальмовое масло, uk: пальмова олія, bg: палмово масло, el: φοινικέλαιο }
 
 mustard oil:
   is: mustard
@@ -97,7 +97,7 @@ mustard oil:
   tags: [seedOil]
   role: fat
   serving: 10
-  names: { de: senföl, hi: सरसों का तेल, zh: 芥末油 }
+  names: { de: senföl, hi: सरसों का तेल, zh: 芥末油, ru: горчичное масло }
 
 walnut oil:
   is: walnut
@@ -105,7 +105,7 @@ walnut oil:
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 8
-  names: { es: aceite de nuez, fr: huile de noix, it: olio di noci, de: walnussöl, ru: масло грецкого ореха, pl: olej z orzechów włoskich, bg: орехово масло, he: שמן אגוזים, tr: ceviz yağı }
+  names: { es: aceite de nuez, fr: huile de noix, it: olio di noci, de: walnussöl, ru: масло грецкого ореха, pl: olej z orzechów włoskich, bg: орехово масло, he: שמן אגוזים, tr: ceviz yağı, el: καρυδέλαιο }
 
 nut oil:
   is: tree nut
@@ -121,7 +121,7 @@ truffle oil:
   nearest: true
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 2 }
   serving: 5
-  names: { es: aceite de trufa, fr: huile de truffe, it: olio al tartufo, de: trüffelöl, ru: трюфельное масло, zh: 松露油, ja: トリュフオイル, he: שמן כמהין, ar: زيت الكمأة | زيت الترافل, tr: trüf yağı }
+  names: { es: aceite de trufa, fr: huile de truffe, it: olio al tartufo, de: trüffelöl, ru: трюфельное масло, zh: 松露油, ja: トリュフオイル, he: שמן כמהין, ar: زيت الكمأة | زيت الترافل, tr: trüf yağı, uk: трюфельна олія, bg: трюфелово олио | трюфел зехтин, cs: lanýžový olej, pl: oliwa truflowa, el: λάδι τρούφας }
 
 margarine:
   usda: 81102000
@@ -147,7 +147,7 @@ lard:
   per100g: { kcal: 902, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 12
-  names: { en: pork fat | manteca | bacon fat | bacon grease | strutto, es: manteca de cerdo | zurrapa | manteca colorá, fr: saindoux, it: strutto, de: schmalz | schweineschmalz | verhackert | verhackertes, pt: banha, nl: reuzel, sv: ister, pl: smalec, cs: sádlo, ru: смалец, uk: смалець, bg: свинска мас | мас, el: λαρδί, tr: domuz yağı, ar: شحم الخنزير, he: שומן חזיר, hi: सूअर की चर्बी, th: น้ำมันหมู, vi: mỡ heo | mỡ lợn | mỡ | mỡ chài, id: minyak babi, ms: lemak babi, zh: 猪油, ja: ラード, ko: 라드 }
+  names: { en: pork fat | manteca | bacon fat | bacon grease | strutto, es: manteca de cerdo | zurrapa | manteca colorá, fr: saindoux, it: strutto, de: schmalz | schweineschmalz | verhackert | verhackertes, pt: banha, nl: reuzel, sv: ister, pl: smalec, cs: sádlo | omastek, ru: смалец, uk: смалець, bg: свинска мас | мас, el: λαρδί | γλίνα, tr: domuz yağı, ar: شحم الخنزير, he: שומן חזיר, hi: सूअर की चर्बी, th: น้ำมันหมู, vi: mỡ heo | mỡ lợn | mỡ | mỡ chài, id: minyak babi, ms: lemak babi, zh: 猪油, ja: ラード, ko: 라드 }
 
 beef tallow:
   is: beef
@@ -155,7 +155,7 @@ beef tallow:
   per100g: { kcal: 902, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 12
-  names: { en: tallow | beef dripping | dripping | beef fat | suet | wagyu fat | drippings | aged beef fat, fr: graisse de bœuf, de: rindertalg | rinderfett, nl: ossenwit, ja: 牛脂, id: gajih | lemak | jando, tr: içyağı, he: שומן בקר }
+  names: { en: tallow | beef dripping | dripping | beef fat | suet | wagyu fat | drippings | aged beef fat, fr: graisse de bœuf, de: rindertalg | rinderfett, nl: ossenwit, ja: 牛脂, id: gajih | lemak | jando, tr: içyağı, he: שומן בקר, ru: говяжий жир, cs: lůj, pl: łój, bg: лой }
 
 lamb fat:
   is: lamb
@@ -163,7 +163,7 @@ lamb fat:
   per100g: { kcal: 639, protein: 9.4, carb: 0, fat: 66.4, fibre: 0, sugar: 0, sodium: 51 }
   role: fat
   serving: 12
-  names: { en: tail fat | mutton fat, ru: курдюк, tr: kuyruk yağı | kuyruk | gömlek yağı | kuzu gömleği, ar: لية | شحم, he: שומן כבש | שומן טלה }
+  names: { en: tail fat | mutton fat, ru: курдюк, tr: kuyruk yağı | kuyruk | gömlek yağı | kuzu gömleği, ar: لية | شحم, he: שומן כבש | שומן טלה, uk: курдюк }
 
 duck fat:
   is: duck
@@ -172,7 +172,7 @@ duck fat:
   per100g: { kcal: 900, protein: 0, carb: 0, fat: 99.8, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 12
-  names: { en: goose fat, fr: graisse de canard | graisse d'oie, de: gänseschmalz | entenfett, sv: ankfett, nl: eendenvet | ganzenvet, es: grasa de pato, he: שומן אווז | שומן ברווז }
+  names: { en: goose fat, fr: graisse de canard | graisse d'oie, de: gänseschmalz | entenfett, sv: ankfett, nl: eendenvet | ganzenvet, es: grasa de pato, he: שומן אווז | שומן ברווז, ru: утиный жир, cs: kachní sádlo | husí sádlo, pl: gęsi smalec | kaczy tłuszcz, el: λίπος πάπιας }
 
 chicken fat:
   is: chicken

@@ -7,7 +7,7 @@ fish:
   tags: [fish]
   role: protein
   serving: 150
-  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala | catch | shore lunch | pla pao, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar | à pescador | à pescadora, nl: vis | vissen | visje | plaa, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą, cs: ryba | ryby | rybí | rybička, ru: рыба | рыбный | рыбка, uk: риба | рибний | рибка, bg: риба | рибен | рибна | рибни | рибено | рибки | рибка, el: ψάρι | ψάρια | ψαρο | ψαρικά, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה | דגיגים | דגיגונים | דג היום | פשה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช | เชิงกราย | สำลีแดดเดียว | สำลีทอด | ปลากุเลา | ปลากุเรา | กุเลา | ปลามง | ปลาโฉมงาม | ปลาอังเกย | ปลาใบขนุน | ปลาน้ำดอกไม้ | ปลาเห็ดโคน, vi: cá | da cá, id: ikan | iwak | kepala ikan | keumamah | lauak, ms: ikan | kepala ikan | isi ikan | pinasakan | bosou, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼 | 肚档 | 肚裆 | 甩水 | 鱼多多 | 敲鱼, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 | 짱뚱어 | 날치살 }
+  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala | catch | shore lunch | pla pao, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch, pt: peixe | pescado | peixe do mar | à pescador | à pescadora, nl: vis | vissen | visje | plaa, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą | belona | zębacz | błękitek | kergulena | nototenia, cs: ryba | ryby | rybí | rybička | vlkouš, ru: рыба | рыбный | рыбка | рыбёшка | терпуг | ледяная рыба | нототения | лемонема | тарань, uk: риба | рибний | рибка | сарган | пеленгас | зубатка | нототенія, bg: риба | рибен | рибна | рибни | рибено | рибки | рибка | попче, el: ψάρι | ψάρια | ψαρο | ψαρικά | σάλπα | λούτσος | χάνος | μένουλα | σπάρος | στείρα | δράκαινα | γερμανός | πετρόψαρα | αφρόψαρα | σηκιός | τσέρουλα | ασπρόψαρο, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה | דגיגים | דגיגונים | דג היום | פשה, hi: मछली | फिश | फ़िश | मच्छी | माछ, th: ปลา | เนื้อปลา | ปลาสด | ฟิช | เชิงกราย | สำลีแดดเดียว | สำลีทอด | ปลากุเลา | ปลากุเรา | กุเลา | ปลามง | ปลาโฉมงาม | ปลาอังเกย | ปลาใบขนุน | ปลาน้ำดอกไม้ | ปลาเห็ดโคน, vi: cá | da cá, id: ikan | iwak | kepala ikan | keumamah | lauak, ms: ikan | kepala ikan | isi ikan | pinasakan | bosou, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼 | 肚档 | 肚裆 | 甩水 | 鱼多多 | 敲鱼, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 | 짱뚱어 | 날치살 }
 
 white fish:
   is: fish
@@ -19,7 +19,7 @@ salmon:
   is: fish
   usda: 175168
   per100g: { kcal: 206, protein: 22.1, carb: 0, fat: 12.4, fibre: 0, sugar: 0, sodium: 61 }
-  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso | sake kama | sake toro | sake harasu | sake shioyaki, es: salmón | salmón noruego | salmó, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte | solomos, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось, uk: лосось | сьомга | горбуша, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון | שאקה | אלתית | סלמון סקין | עור סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน | แซม่อน | แชลมอน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン | ルイベ | 氷頭, ko: 연어 | 사케동 | 살몬 | 살모네 }
+  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso | sake kama | sake toro | sake harasu | sake shioyaki, es: salmón | salmón noruego | salmó, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte | solomos, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось | красная рыба | сёмужка | лососина, uk: лосось | сьомга | горбуша | червона риба | кета | нерка | кижуч | сяке, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון | שאקה | אלתית | סלמון סקין | עור סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน | แซม่อน | แชลมอน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン | ルイベ | 氷頭, ko: 연어 | 사케동 | 살몬 | 살모네 }
 
 smoked salmon:
   is: salmon
@@ -33,14 +33,14 @@ trout:
   usda: 173718
   per100g: { kcal: 168, protein: 23.8, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 61 }
   serving: 180
-  names: { en: rainbow trout | brown trout | sea trout | ocean trout | steelhead | chalk stream trout | chalkstream | speckled trout | ruby trout | golden trout | brook trout, es: trucha | trucha de mar | reo, fr: truite | truite de mer | truite saumonée | truite au bleu, it: trota, de: forelle | forellen | lachsforelle, pt: truta, nl: forel, sv: öring | forell | regnbåge, pl: pstrąg, cs: pstruh, ru: форель, uk: форель | пструг, bg: пъстърва | пастърва, el: πέστροφα, tr: alabalık, ar: تراوت | سلمون مرقط, he: פורל | טרוטה, hi: ट्राउट, th: ปลาเทราต์, vi: cá hồi vân, id: ikan trout, ms: ikan trout, zh: 鳟鱼 | 虹鳟, ja: 鱒 | ニジマス | トラウト | やまめ | ヤマメ | マス, ko: 송어 | 산천어 }
+  names: { en: rainbow trout | brown trout | sea trout | ocean trout | steelhead | chalk stream trout | chalkstream | speckled trout | ruby trout | golden trout | brook trout, es: trucha | trucha de mar | reo, fr: truite | truite de mer | truite saumonée | truite au bleu, it: trota, de: forelle | forellen | lachsforelle, pt: truta, nl: forel, sv: öring | forell | regnbåge, pl: pstrąg | troć, cs: pstruh | lipan, ru: форель | кумжа | микижа | ишхан | таймень | ленок, uk: форель | пструг | струг, bg: пъстърва | пастърва | балканска пъстърва | дъгова пъстърва, el: πέστροφα, tr: alabalık, ar: تراوت | سلمون مرقط, he: פורל | טרוטה, hi: ट्राउट, th: ปลาเทราต์, vi: cá hồi vân, id: ikan trout, ms: ikan trout, zh: 鳟鱼 | 虹鳟, ja: 鱒 | ニジマス | トラウト | やまめ | ヤマメ | マス, ko: 송어 | 산천어 }
 
 arctic char:
   is: fish
   usda: 173718
   nearest: true
   per100g: { kcal: 168, protein: 23.8, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 61 }
-  names: { en: charr | arctic charr | char fillet, fr: omble | omble chevalier | féra, it: salmerino | coregone | lavarello, de: saibling | felchen | renke | reinanke | maräne | äsche, sv: röding | sik, pl: sieja | palia, cs: siven, ru: голец | сиг | муксун | омуль | нельма | хариус, ja: 岩魚 | イワナ, uk: голець }
+  names: { en: charr | arctic charr | char fillet, fr: omble | omble chevalier | féra, it: salmerino | coregone | lavarello, de: saibling | felchen | renke | reinanke | maräne | äsche, sv: röding | sik, pl: sieja | palia, cs: siven, ru: голец | сиг | муксун | омуль | нельма | хариус, ja: 岩魚 | イワナ, uk: голець, bg: сивен, el: σαλβελίνος }
 
 tuna:
   is: fish
@@ -54,7 +54,7 @@ canned tuna:
   usda: 173708
   per100g: { kcal: 198, protein: 29.1, carb: 0, fat: 8.2, fibre: 0, sugar: 0, sodium: 416 }
   serving: 80
-  names: { en: tinned tuna | tuna fish | tunafish | tuna flakes | tuna chunks, es: atún en lata | atún en conserva | atún de ijar, it: tonno sott'olio, ja: ツナ | シーチキン, ko: 참치캔 | 고추참치 | 캔참치 }
+  names: { en: tinned tuna | tuna fish | tunafish | tuna flakes | tuna chunks, es: atún en lata | atún en conserva | atún de ijar, it: tonno sott'olio, ja: ツナ | シーチキン, ko: 참치캔 | 고추참치 | 캔참치, ru: консервированный тунец }
 
 fatty tuna:
   is: tuna
@@ -78,7 +78,7 @@ bonito flakes:
   per100g: { kcal: 371, protein: 62.4, carb: 0, fat: 13.4, fibre: 0, sugar: 0, sodium: 200 }
   role: topping
   serving: 3
-  names: { en: katsuobushi | dried bonito | okaka | fish flakes | maldive fish, es: copos de bonito, fr: bonite séchée, de: bonitoflocken, ru: стружка тунца, uk: стружка тунця, th: ปลาแห้งญี่ปุ่น, vi: cá bào | cá ngừ bào, zh: 木鱼花 | 柴鱼 | 柴鱼片, ja: 鰹節 | かつお節 | かつおぶし | おかか | 削り節 | 花かつお | 魚粉 | 土佐, ko: 가쓰오부시 | 가쓰오 | 가츠오부시 | 가츠오 | 가다랑어포 | 가쯔오 | 가쯔오부시, bg: бонито люспи, he: בוניטו שבבי | קצואובושי | שבבי בוניטו | בוניטו }
+  names: { en: katsuobushi | dried bonito | okaka | fish flakes | maldive fish, es: copos de bonito, fr: bonite séchée, de: bonitoflocken, ru: стружка тунца, uk: стружка тунця, th: ปลาแห้งญี่ปุ่น, vi: cá bào | cá ngừ bào, zh: 木鱼花 | 柴鱼 | 柴鱼片, ja: 鰹節 | かつお節 | かつおぶし | おかか | 削り節 | 花かつお | 魚粉 | 土佐, ko: 가쓰오부시 | 가쓰오 | 가츠오부시 | 가츠오 | 가다랑어포 | 가쯔오 | 가쯔오부시, bg: бонито люспи, he: בוניטו שבבי | קצואובושי | שבבי בוניטו | בוניטו, pl: płatki bonito, cs: vločky bonito }
 
 yellowtail:
   is: fish
@@ -148,7 +148,7 @@ sprat:
   nearest: true
   per100g: { kcal: 208, protein: 24.6, carb: 0, fat: 11.5, fibre: 0, sugar: 0, sodium: 307 }
   serving: 80
-  names: { en: brisling | vendace, es: espadín, de: sprotte, nl: sprot, sv: skarpsill | siklöja, pl: szprot | szprotki | sielawa, cs: šproty, ru: шпроты | килька | тюлька | ряпушка, uk: шпроти | кілька | тюлька, tr: çaça, bg: трицона, pt: espadilha, it: spratto }
+  names: { en: brisling | vendace, es: espadín, de: sprotte, nl: sprot, sv: skarpsill | siklöja, pl: szprot | szprotki | sielawa, cs: šproty, ru: шпроты | килька | тюлька | ряпушка, uk: шпроти | кілька | тюлька | тюлечка, tr: çaça, bg: трицона, pt: espadilha, it: spratto, el: παπαλίνα }
 
 whitebait:
   is: fish
@@ -156,14 +156,14 @@ whitebait:
   nearest: true
   per100g: { kcal: 124, protein: 22.6, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 77 }
   serving: 100
-  names: { en: shirasu | icefish | silverfish | jako, es: chanquetes, fr: blanchaille, it: bianchetti | latterini | neonata | gianchetti | rossetti, el: γόπα, tr: gümüş balığı, zh: 银鱼 | 白饭鱼 | 吻仔鱼 | 丁香小鱼干, ja: しらす | シラス | じゃこ | ちりめん | 白魚 | きびなご | ちりめんじゃこ | 釜揚げしらす | 小女子, ko: 뱅어 | 뱅어포, th: ปลาข้าวสาร | ปลาฉิ้งฉ้าง, ar: بزري | بساريا }
+  names: { en: shirasu | icefish | silverfish | jako, es: chanquetes, fr: blanchaille, it: bianchetti | latterini | neonata | gianchetti | rossetti, el: γόπα, tr: gümüş balığı, zh: 银鱼 | 白饭鱼 | 吻仔鱼 | 丁香小鱼干, ja: しらす | シラス | じゃこ | ちりめん | 白魚 | きびなご | ちりめんじゃこ | 釜揚げしらす | 小女子, ko: 뱅어 | 뱅어포, th: ปลาข้าวสาร | ปลาฉิ้งฉ้าง, ar: بزري | بساريا, bg: атерина, ru: снеток, pl: stynka smażona }
 
 smelt:
   is: fish
   usda: 175147
   per100g: { kcal: 124, protein: 22.6, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 77 }
   serving: 100
-  names: { en: capelin | shishamo | wakasagi, es: pejerrey, fr: éperlan, de: stint | lodde | kapelan, nl: spiering, ru: корюшка | мойва, uk: мойва, zh: 多春鱼 | 柳叶鱼, ja: ししゃも | シシャモ | わかさぎ | ワカサギ, ko: 빙어 | 열빙어 | 시샤모 | 도루묵 | 시사모, vi: cá trứng, sv: nors, th: ปลาไข่ }
+  names: { en: capelin | shishamo | wakasagi, es: pejerrey, fr: éperlan, de: stint | lodde | kapelan, nl: spiering, ru: корюшка | мойва, uk: мойва, zh: 多春鱼 | 柳叶鱼, ja: ししゃも | シシャモ | わかさぎ | ワカサギ, ko: 빙어 | 열빙어 | 시샤모 | 도루묵 | 시사모, vi: cá trứng, sv: nors, th: ปลาไข่, pl: stynka | gromadnik, cs: koruška, bg: корюшка }
 
 saury:
   is: fish
@@ -171,7 +171,7 @@ saury:
   nearest: true
   per100g: { kcal: 262, protein: 23.9, carb: 0, fat: 17.8, fibre: 0, sugar: 0, sodium: 83 }
   serving: 110
-  names: { en: sanma | pacific saury | mackerel pike | garfish | needlefish | sayori, de: hornhecht, ru: сайра | сарган, bg: зарган, el: ζαργάνα, tr: zargana, zh: 秋刀鱼, ja: さんま | サンマ | 秋刀魚 | さより, ko: 꽁치 | 학꽁치, vi: cá thu đao | cá sanma, th: ซันมะ | ปลาซันมะ }
+  names: { en: sanma | pacific saury | mackerel pike | garfish | needlefish | sayori, de: hornhecht, ru: сайра | сарган, bg: зарган, el: ζαργάνα, tr: zargana, zh: 秋刀鱼, ja: さんま | サンマ | 秋刀魚 | さより, ko: 꽁치 | 학꽁치, vi: cá thu đao | cá sanma, th: ซันมะ | ปลาซันมะ, uk: сайра, pl: sajra }
 
 cod:
   is: white fish
@@ -186,13 +186,13 @@ salt cod:
   nearest: true
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 218 }
   serving: 130
-  names: { en: salted cod | bacalao | bacalhau | baccala | saltfish | stockfish, es: bacalao salado, fr: morue, it: baccalà | stoccafisso | stocco | pesce stocco | pescestocco, de: stockfisch | klippfisch | bakaliaros, pt: bacalhau, nl: bakkeljauw | stokvis, sv: lutfisk, zh: 马介休, ko: 바칼라우, ja: バカラオ | バッカラ }
+  names: { en: salted cod | bacalao | bacalhau | baccala | saltfish | stockfish, es: bacalao salado, fr: morue, it: baccalà | stoccafisso | stocco | pesce stocco | pescestocco, de: stockfisch | klippfisch | bakaliaros, pt: bacalhau, nl: bakkeljauw | stokvis, sv: lutfisk, zh: 马介休, ko: 바칼라우, ja: バカラオ | バッカラ, ru: бакаляу, el: μπακαλιάρος παστός }
 
 black cod:
   is: fish
   usda: 174240
   per100g: { kcal: 250, protein: 17.2, carb: 0, fat: 19.6, fibre: 0, sugar: 0, sodium: 72 }
-  names: { en: sablefish | gindara | sable, fr: morue noire | morue charbonnière, ru: чёрная треска, zh: 银鳕鱼, ja: 銀だら | 銀鱈 | ギンダラ, ko: 은대구, he: בלאק קוד, th: กินดาระ | ปลากินดาระ }
+  names: { en: sablefish | gindara | sable, fr: morue noire | morue charbonnière, ru: чёрная треска, zh: 银鳕鱼, ja: 銀だら | 銀鱈 | ギンダラ, ko: 은대구, he: בלאק קוד, th: กินดาระ | ปลากินดาระ, uk: чорна тріска, el: μαύρος μπακαλιάρος, pl: czarny dorsz }
 
 haddock:
   is: white fish
@@ -219,7 +219,7 @@ whiting:
   is: white fish
   usda: 175161
   per100g: { kcal: 116, protein: 23.5, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 132 }
-  names: { en: king george whiting | kisu | flathead | pouting | pout, es: bacaladilla | merlán, fr: merlan | tacaud, de: wittling | merlan, pt: badejo | faneca, nl: wijting, sv: vitling, ru: путассу | мерланг, bg: меджид | лихнус, tr: mezgit | bakalyaro | mırlan, ar: ميرلان, ja: 鱚 | きす | キス | こち, ko: 보리멸, pl: witlinek, uk: мерланг | путасу }
+  names: { en: king george whiting | kisu | flathead | pouting | pout, es: bacaladilla | merlán, fr: merlan | tacaud, de: wittling | merlan, pt: badejo | faneca, nl: wijting, sv: vitling, ru: путассу | мерланг, bg: меджид | лихнус, tr: mezgit | bakalyaro | mırlan, ar: ميرلان, ja: 鱚 | きす | キス | こち, ko: 보리멸, pl: witlinek, uk: мерланг | путасу, el: νταούκι | προσφυγάκι }
 
 threadfin:
   is: fish
@@ -240,13 +240,13 @@ hoki:
   usda: 175161
   nearest: true
   per100g: { kcal: 116, protein: 23.5, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 132 }
-  names: { en: blue grenadier | grenadier, pl: miruna, ru: макрурус, ja: ホキ, ko: 호키 }
+  names: { en: blue grenadier | grenadier, pl: miruna, ru: макрурус, ja: ホキ, ko: 호키, uk: хокі, bg: хоки }
 
 ling:
   is: white fish
   usda: 174234
   per100g: { kcal: 111, protein: 24.4, carb: 0, fat: 0.8, fibre: 0, sugar: 0, sodium: 173 }
-  names: { en: lingcod | kingklip | cusk | burbot | wolffish, es: maruca | rosada, fr: lingue | filet de julienne | dos de julienne, de: lengfisch | steinbeißer | seewolf | quappe, pt: abrótea | maruca, nl: zeewolf, sv: havskatt | långa | lubb, ru: налим | зубатка }
+  names: { en: lingcod | kingklip | cusk | burbot | wolffish, es: maruca | rosada, fr: lingue | filet de julienne | dos de julienne, de: lengfisch | steinbeißer | seewolf | quappe, pt: abrótea | maruca, nl: zeewolf, sv: havskatt | långa | lubb, ru: налим | зубатка, pl: molwa, uk: мольва }
 
 orange roughy:
   is: white fish
@@ -273,7 +273,7 @@ plaice:
   usda: 174197
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   serving: 170
-  names: { en: sand dab | sanddab | dab, es: platija | solla | acedía | gallo de mar | filete de gallo | gallo a la plancha | filetes de gallo | pez gallo | gallo, fr: plie | carrelet, it: platessa, de: scholle | schollen | goldbutt, pt: solha, nl: schol | schar, sv: rödspätta | spätta, pl: gładzica, cs: platýs }
+  names: { en: sand dab | sanddab | dab, es: platija | solla | acedía | gallo de mar | filete de gallo | gallo a la plancha | filetes de gallo | pez gallo | gallo, fr: plie | carrelet, it: platessa, de: scholle | schollen | goldbutt, pt: solha, nl: schol | schar, sv: rödspätta | spätta, pl: gładzica, cs: platýs, ru: морская камбала }
 
 flounder:
   is: white fish
@@ -302,7 +302,7 @@ chilean sea bass:
   nearest: true
   per100g: { kcal: 250, protein: 17.2, carb: 0, fat: 19.6, fibre: 0, sugar: 0, sodium: 72 }
   serving: 170
-  names: { en: toothfish | patagonian toothfish | chilean seabass, es: merluza negra, fr: légine, ru: клыкач, th: ปลาหิมะ, ja: メロ, ko: 메로, zh: 智利鲈鱼 }
+  names: { en: toothfish | patagonian toothfish | chilean seabass, es: merluza negra, fr: légine, ru: клыкач, th: ปลาหิมะ, ja: メロ, ko: 메로, zh: 智利鲈鱼, uk: чилійський сибас }
 
 sea bream:
   is: white fish
@@ -337,14 +337,14 @@ barramundi:
   nearest: true
   per100g: { kcal: 124, protein: 23.6, carb: 0, fat: 2.6, fibre: 0, sugar: 0, sodium: 87 }
   serving: 170
-  names: { en: bhetki | asian sea bass | siakap | grilled barra | battered barra | crumbed barra | pla kapong | pla krapong | pla kaphong, ru: баррамунди, he: ברמונדי, hi: भेटकी, th: ปลากะพงขาว, vi: cá chẽm, id: kakap putih, ms: siakap, zh: 金目鲈 | 盲曹 }
+  names: { en: bhetki | asian sea bass | siakap | grilled barra | battered barra | crumbed barra | pla kapong | pla krapong | pla kaphong, ru: баррамунди, he: ברמונדי, hi: भेटकी, th: ปลากะพงขาว, vi: cá chẽm, id: kakap putih, ms: siakap, zh: 金目鲈 | 盲曹, uk: барамунді, bg: барамунди }
 
 mahi mahi:
   is: fish
   usda: 171992
   per100g: { kcal: 109, protein: 23.7, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 113 }
   serving: 170
-  names: { en: mahi | mahimahi | dolphinfish | dolphin, es: lampuga | pez dorado | llampuga, fr: coryphène, it: lampuga, de: goldmakrele, pt: peixe dourado, zh: 鬼头刀, ja: シイラ | マヒマヒ, ko: 만새기 }
+  names: { en: mahi | mahimahi | dolphinfish | dolphin, es: lampuga | pez dorado | llampuga, fr: coryphène, it: lampuga, de: goldmakrele, pt: peixe dourado, zh: 鬼头刀, ja: シイラ | マヒマヒ, ko: 만새기, ru: махи-махи | корифена }
 
 swordfish:
   is: fish
@@ -360,7 +360,7 @@ marlin:
   nearest: true
   per100g: { kcal: 172, protein: 23.5, carb: 0, fat: 7.9, fibre: 0, sugar: 0, sodium: 97 }
   tags: [scaleless]
-  names: { en: sailfish | kajiki, es: marlín | picudo | aguja palá, ru: марлин, vi: cá cờ, zh: 旗鱼, ja: カジキ | かじき, ko: 청새치, pt: agulhão }
+  names: { en: sailfish | kajiki, es: marlín | picudo | aguja palá, ru: марлин, vi: cá cờ, zh: 旗鱼, ja: カジキ | かじき, ko: 청새치, pt: agulhão, uk: марлін, bg: марлин }
 
 wahoo:
   is: fish
@@ -381,7 +381,7 @@ john dory:
   usda: 174197
   nearest: true
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
-  names: { en: dory | st pierre, es: pez de san pedro | gallopedro | san pedro | sanmartiño, fr: saint-pierre, it: pesce san pietro | san pietro, de: petersfisch, pt: peixe-galo, nl: zonnevis, el: χριστόψαρο, tr: dülger, ko: 달고기, sv: sanktpersfisk, he: ג'ון דורי, ja: マトウダイ | 的鯛, zh: 海鲂 }
+  names: { en: dory | st pierre, es: pez de san pedro | gallopedro | san pedro | sanmartiño, fr: saint-pierre, it: pesce san pietro | san pietro, de: petersfisch, pt: peixe-galo, nl: zonnevis, el: χριστόψαρο, tr: dülger, ko: 달고기, sv: sanktpersfisk, he: ג'ון דורי, ja: マトウダイ | 的鯛, zh: 海鲂, ru: солнечник, bg: светипетрова риба, pl: piotrosz, cs: pilobřich }
 
 red mullet:
   is: fish
@@ -401,7 +401,7 @@ gurnard:
   usda: 175131
   nearest: true
   per100g: { kcal: 109, protein: 22.2, carb: 0, fat: 1.6, fibre: 0, sugar: 0, sodium: 89 }
-  names: { en: sea robin, fr: grondin, it: gallinella, de: knurrhahn, nl: rode poon | poon, tr: kırlangıç, ja: ホウボウ, ru: морской петух, bg: морска лястовица, el: καπόνι, es: perlón | garneo }
+  names: { en: sea robin, fr: grondin, it: gallinella, de: knurrhahn, nl: rode poon | poon, tr: kırlangıç, ja: ホウボウ, ru: морской петух, bg: морска лястовица, el: καπόνι, es: perlón | garneo, uk: морський півень, cs: štítník, pl: kurek czerwony }
 
 rockfish:
   is: white fish
@@ -421,7 +421,7 @@ croaker:
   usda: 171993
   nearest: true
   per100g: { kcal: 153, protein: 22.5, carb: 0, fat: 6.3, fibre: 0, sugar: 0, sodium: 96 }
-  names: { en: yellow croaker | corvina | meagre | red drum | black drum | mulloway | drum | weakfish, es: corvina, fr: filet de maigre | pavé de maigre | maigre, it: ombrina, de: adlerfisch, pt: corvina, el: μυλοκόπι | μελοκόπι, tr: minekop | sarıağız | kaya levreği, he: מוסר ים | מוסר, zh: 黄鱼 | 黄花鱼, ja: イシモチ, ko: 조기 | 굴비 | 민어 | 부세 | 보리굴비, vi: cá đù | cá lù đù | cá sủ, nl: kandratiki | kandratikie | bang bang vis }
+  names: { en: yellow croaker | corvina | meagre | red drum | black drum | mulloway | drum | weakfish, es: corvina, fr: filet de maigre | pavé de maigre | maigre, it: ombrina, de: adlerfisch, pt: corvina, el: μυλοκόπι | μελοκόπι, tr: minekop | sarıağız | kaya levreği, he: מוסר ים | מוסר, zh: 黄鱼 | 黄花鱼, ja: イシモチ, ko: 조기 | 굴비 | 민어 | 부세 | 보리굴비, vi: cá đù | cá lù đù | cá sủ, nl: kandratiki | kandratikie | bang bang vis, ru: горбыль, uk: горбань, pl: kulbin }
 
 hairtail:
   is: fish
@@ -441,7 +441,7 @@ bluefish:
   is: fish
   usda: 174229
   per100g: { kcal: 159, protein: 25.7, carb: 0, fat: 5.4, fibre: 0, sugar: 0, sodium: 77 }
-  names: { ru: луфарь, bg: лефер | чернокоп, el: γοφάρι, tr: lüfer | çinekop | sarıkanat | kofana, es: anjova }
+  names: { ru: луфарь, bg: лефер | чернокоп, el: γοφάρι, tr: lüfer | çinekop | sarıkanat | kofana, es: anjova, uk: луфар }
 
 escolar:
   is: fish
@@ -449,7 +449,7 @@ escolar:
   nearest: true
   per100g: { kcal: 187, protein: 22.2, carb: 0, fat: 10.3, fibre: 0, sugar: 0, sodium: 114 }
   serving: 100
-  names: { en: butterfish | butter fish | white tuna | oilfish | walu, es: pez mantequilla, fr: poisson beurre, it: pesce burro, de: butterfisch | buttermakrele, pt: peixe manteiga | peixe prego, nl: botervis, sv: smörfisk, pl: ryba maślana, cs: máslová ryba, ru: масляная рыба | эсколар, uk: масляна риба }
+  names: { en: butterfish | butter fish | white tuna | oilfish | walu, es: pez mantequilla, fr: poisson beurre, it: pesce burro, de: butterfisch | buttermakrele, pt: peixe manteiga | peixe prego, nl: botervis, sv: smörfisk, pl: ryba maślana, cs: máslová ryba, ru: масляная рыба | эсколар, uk: масляна риба | есколар, bg: маслена риба, el: βουτυρόψαρο }
 
 hilsa:
   is: fish
@@ -490,7 +490,7 @@ freshwater fish:
   usda: 174185
   nearest: true
   per100g: { kcal: 162, protein: 22.9, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 63 }
-  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río | bocachico | cachama | gamitana | boquichico | tararira | pejelagarto, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará | cachara | piapara | piraputanga | pirarara | tambacu | piramutaba | piaba | piabinha | dourado assado | dourado grelhado | filé de dourado | posta de dourado, pl: lin | płoć | miętus, cs: amur | lín | mník | tolstolobik, ru: плотва | речная рыба | чир | пелядь | линь | язь | жерех, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว | ปลากระทิง | ปลาแขยง | ปลากะโห้ | ปลาซ่ง | ปลาซงฮื้อ | ปลาค้าว | ปลานวลจันทร์ | ปลาสร้อย | ปลาหลด, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày | kèo | nhệch | cá nhệch, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼 | 笋壳, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ | どぜう, bg: бял амур | амур | платика, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리, uk: минь | лин | тарань | плітка, fr: lavaret | corégone | gardon | goujon | tanche | ablette }
+  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río | bocachico | cachama | gamitana | boquichico | tararira | pejelagarto, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará | cachara | piapara | piraputanga | pirarara | tambacu | piramutaba | piaba | piabinha | dourado assado | dourado grelhado | filé de dourado | posta de dourado, pl: lin | płoć | miętus | amur | tołpyga, cs: amur | lín | mník | tolstolobik | karas | síh, ru: плотва | речная рыба | чир | пелядь | линь | язь | жерех | тугун | налимья | карасик | белый амур | чехонь | кутум | пескарь, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว | ปลากระทิง | ปลาแขยง | ปลากะโห้ | ปลาซ่ง | ปลาซงฮื้อ | ปลาค้าว | ปลานวลจันทร์ | ปลาสร้อย | ปลาหลด, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày | kèo | nhệch | cá nhệch, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼 | 笋壳, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ | どぜう, bg: бял амур | амур | платика | мряна | скобар | уклей, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리, uk: минь | лин | тарань | плітка | линок | карасик | білий амур, fr: lavaret | corégone | gardon | goujon | tanche | ablette, el: τσιρόνια | γλήνι }
 
 perch:
   is: fish
@@ -547,7 +547,7 @@ unagi:
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
   usually: [soy, gluten]
   tags: [sugar]
-  names: { en: glazed eel | bbq eel | barbecued eel, ru: унаги, uk: унагі, bg: унаги, he: אונאגי, th: อุนางิ, ko: 우나기, vi: lươn nhật }
+  names: { en: glazed eel | bbq eel | barbecued eel, ru: унаги, uk: унагі | вугор унагі, bg: унаги, he: אונאגי, th: อุนางิ, ko: 우나기, vi: lươn nhật, el: ουνάγκι }
 
 conger eel:
   is: eel
@@ -586,14 +586,14 @@ dried fish:
   usda: 174190
   per100g: { kcal: 290, protein: 62.8, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 7027 }
   serving: 30
-  names: { en: salted fish | salt fish | bombay duck | bombil | tuyo | daing, es: pescado seco | salazones | salazón, fr: poisson séché, it: pesce essiccato, de: trockenfisch, pt: peixe seco, nl: gedroogde vis, sv: torkad fisk, pl: suszona ryba, cs: sušená ryba, ru: вобла | вяленая рыба, uk: тараня, bg: чироз, el: τσίρος | γούνες | γούνα, tr: kurutulmuş balık, ar: سمك مجفف, he: דג מיובש, hi: बोंबिल, th: ปลาเค็ม | ปลาแห้ง | ทาโร่, vi: cá khô | khô cá | cá mặn | khô cá đuối | khô cá sặc | khô sặc | chỉ vàng, id: ikan asin | jambal | jambal roti | gabus asin | klotok, ms: ikan masin | ikan kering | talang masin | ikan talang | gelama masin | kiam hu, zh: 咸鱼 | 鱼干 | 鲞, ja: 干物 | みりん干し | 丸干し | たたみいわし | めざし | くさや, ko: 쥐포 | 어포 | 대구포 | 아귀포 | 짝태 }
+  names: { en: salted fish | salt fish | bombay duck | bombil | tuyo | daing, es: pescado seco | salazones | salazón, fr: poisson séché, it: pesce essiccato, de: trockenfisch, pt: peixe seco, nl: gedroogde vis, sv: torkad fisk, pl: suszona ryba, cs: sušená ryba, ru: вобла | вяленая рыба | таранка | юкола | желтый полосатик, uk: тараня | таранка | вобла, bg: чироз, el: τσίρος | γούνες | γούνα, tr: kurutulmuş balık, ar: سمك مجفف, he: דג מיובש, hi: बोंबिल, th: ปลาเค็ม | ปลาแห้ง | ทาโร่, vi: cá khô | khô cá | cá mặn | khô cá đuối | khô cá sặc | khô sặc | chỉ vàng, id: ikan asin | jambal | jambal roti | gabus asin | klotok, ms: ikan masin | ikan kering | talang masin | ikan talang | gelama masin | kiam hu, zh: 咸鱼 | 鱼干 | 鲞, ja: 干物 | みりん干し | 丸干し | たたみいわし | めざし | くさや, ko: 쥐포 | 어포 | 대구포 | 아귀포 | 짝태 }
 
 smoked fish:
   is: fish
   usda: 26100190
   per100g: { kcal: 116, protein: 25.2, carb: 0, fat: 1, fibre: 0, sugar: 0, sodium: 763 }
   serving: 80
-  names: { en: smoked whitefish | tinapa, es: ahumados, fr: poisson fumé, de: räucherfisch | räucherplatte, nl: gerookte vis, ru: балык, id: ikan asap, ms: ikan salai, zh: 熏鱼, bg: пушена риба, cs: uzenáč, pl: ryba wędzona, he: דג מעושן, th: ปลากรอบรมควัน, ar: سمك مدخن, tr: füme balık | isli balık }
+  names: { en: smoked whitefish | tinapa, es: ahumados, fr: poisson fumé, de: räucherfisch | räucherplatte, nl: gerookte vis, ru: балык, id: ikan asap, ms: ikan salai, zh: 熏鱼, bg: пушена риба, cs: uzenáč, pl: ryba wędzona, he: דג מעושן, th: ปลากรอบรมควัน, ar: سمك مدخن, tr: füme balık | isli balık, uk: копчена риба, el: καπνιστό ψάρι }
 
 fish maw:
   is: fish
@@ -626,7 +626,7 @@ tobiko:
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   sometimes: [soy, gluten]
   serving: 10
-  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו | מסאגו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes, bg: тобико, ar: توبيكو, th: โทบิโกะ, tr: uçan balık yumurtası }
+  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו | מסאגו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes, bg: тобико, ar: توبيكو, th: โทบิโกะ, tr: uçan balık yumurtası, el: τομπίκο | μασάγκο }
 
 cod roe:
   is: fish roe
@@ -634,7 +634,7 @@ cod roe:
   nearest: true
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   serving: 25
-  names: { en: mentaiko | tarako | pollock roe, fr: œufs de cabillaud, sv: torskrom, ru: икра трески | икра минтая, bg: тарама, th: เมนไทโกะ | เมนไต, zh: 明太子, ja: 明太子 | めんたいこ | 明太 | たらこ | タラコ | めんたい, ko: 명란 | 명란젓 | 알곤이 | 백명란, vi: trứng cá tuyết, es: huevas de bacalao }
+  names: { en: mentaiko | tarako | pollock roe, fr: œufs de cabillaud, sv: torskrom, ru: икра трески | икра минтая, bg: тарама, th: เมนไทโกะ | เมนไต, zh: 明太子, ja: 明太子 | めんたいこ | 明太 | たらこ | タラコ | めんたい, ko: 명란 | 명란젓 | 알곤이 | 백명란, vi: trứng cá tuyết, es: huevas de bacalao, uk: ікра тріски | ікра минтая, cs: tresčí jikry }
 
 caviar:
   is: fish roe
@@ -649,7 +649,7 @@ bottarga:
   nearest: true
   per100g: { kcal: 264, protein: 24.6, carb: 4, fat: 17.9, fibre: 0, sugar: 0, sodium: 1500 }
   serving: 8
-  names: { en: botargo | karasumi | mullet roe, fr: poutargue | boutargue, it: bottarga, el: αυγοτάραχο, ar: بطارخ, zh: 乌鱼子, ja: からすみ | カラスミ, es: botarga | hueva de mújol, he: בוטרגה | בטרח, ko: 보타르가, tr: mumlu havyar }
+  names: { en: botargo | karasumi | mullet roe, fr: poutargue | boutargue, it: bottarga, el: αυγοτάραχο, ar: بطارخ, zh: 乌鱼子, ja: からすみ | カラスミ, es: botarga | hueva de mújol, he: בוטרגה | בטרח, ko: 보타르가, tr: mumlu havyar, ru: боттарга, uk: ботарга, bg: ботарга }
 
 surimi:
   is: fish
@@ -660,7 +660,7 @@ surimi:
   sometimes: [soy]
   tags: [processed]
   serving: 60
-  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick | sea legs, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama | cani, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб | имитация краба | краб имитация | имитация крабового мяса, uk: крабові палички | сурімі | сніговий краб, bg: рулца от раци | сурими | ролца от раци | рачешки ролца | рулца от рак, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי | קאני | מקלות סרטן, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排 | 蟹子丸 | 蟹籽丸 | 龙虾丸, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
+  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick | sea legs, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama | cani, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб | имитация краба | краб имитация | имитация крабового мяса | краб-крем | краб-микс | крабовый замес, uk: крабові палички | сурімі | сніговий краб | сніжний краб | краб-мікс, bg: рулца от раци | сурими | ролца от раци | рачешки ролца | рулца от рак, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי | קאני | מקלות סרטן, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排 | 蟹子丸 | 蟹籽丸 | 龙虾丸, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
 
 fish ball:
   is: fish
@@ -670,7 +670,7 @@ fish ball:
   sometimes: [egg, gluten, soy, shellfish]
   tags: [processed]
   serving: 90
-  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น | ฮื่อก้วย | ฮื่อก๊วย | หื่อก้วย | ลูกชิ้นรักบี้ | ลูกชิ้นกราย, vi: cá viên | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan | lokcing | lokcin | lokching, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼饼 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 鱼籽福袋 | 鱼子包 | 片头, ja: つみれ | すり身, ko: 피쉬볼 }
+  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น | ฮื่อก้วย | ฮื่อก๊วย | หื่อก้วย | ลูกชิ้นรักบี้ | ลูกชิ้นกราย, vi: cá viên | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan | lokcing | lokcin | lokching, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼饼 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 鱼籽福袋 | 鱼子包 | 片头, ja: つみれ | すり身, ko: 피쉬볼, ru: рыбные шарики, cs: rybí kuličky, pl: kulki rybne }
 
 kamaboko:
   is: fish

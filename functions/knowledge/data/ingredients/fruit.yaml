@@ -14,7 +14,7 @@ dried fruit:
   usually: [sulphites]
   tags: [fodmap]
   serving: 25
-  names: { es: fruta deshidratada, de: trockenfrüchte | dörrobst | backobst, pl: suszone owoce, cs: sušené ovoce, ru: сухофрукты, uk: сухофрукти, bg: сушени плодове, tr: kuru meyve | pestil | pestili, zh: 果干 | 果脯, ja: ドライフルーツ, ko: 건과일, nl: gedroogd fruit | zuidvruchten | tutti frutti, id: asam kandis, pt: frutas secas, he: פירות יבשים, ar: فواكه مجففة }
+  names: { es: fruta deshidratada, de: trockenfrüchte | dörrobst | backobst, pl: suszone owoce | susz, cs: sušené ovoce, ru: сухофрукты, uk: сухофрукти, bg: сушени плодове, tr: kuru meyve | pestil | pestili, zh: 果干 | 果脯, ja: ドライフルーツ, ko: 건과일, nl: gedroogd fruit | zuidvruchten | tutti frutti, id: asam kandis, pt: frutas secas, he: פירות יבשים, ar: فواكه مجففة, el: αποξηραμένα φρούτα }
 
 candied fruit:
   is: fruit
@@ -23,7 +23,7 @@ candied fruit:
   sometimes: [sulphites]
   tags: [sugar]
   serving: 15
-  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, hi: पेठा, he: פירות מסוכרים, tr: meyve şekerlemesi }
+  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, hi: पेठा, he: פירות מסוכרים, tr: meyve şekerlemesi, uk: цукати, bg: захаросани плодове, cs: kandované ovoce, pl: kandyzowane owoce }
 
 berry:
   is: fruit
@@ -37,7 +37,7 @@ tropical fruit:
   usda: 63100100
   nearest: true
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance | cocona | camu camu | aguaje | borojó | corozo | feijoa, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일, ja: アセロラ, he: פירות טרופיים, ar: فواكه استوائية, tr: tropikal meyve }
+  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance | cocona | camu camu | aguaje | borojó | corozo | feijoa, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일, ja: アセロラ, he: פירות טרופיים, ar: فواكه استوائية, tr: tropikal meyve, uk: фейхоа }
 
 citrus:
   is: fruit
@@ -45,7 +45,7 @@ citrus:
   nearest: true
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 40
-  names: { en: citrus fruit | bergamot | buddha's hand | oro blanco | cedro | citron peel | tangelo | minneola | limequat | agrumi | agrumato | citrusy | rangpur, es: cítricos, fr: agrumes, it: agrumi | bergamotto | cedro, de: zitrus | zitrusfrüchte, pt: cítricos | citrinos, nl: citrusvruchten, sv: citrusfrukter, pl: cytrusy | cytrusowy, cs: citrusy, ru: цитрус | цитрусовый, uk: цитрус | цитрусовий, bg: цитруси, el: εσπεριδοειδή | περγαμόντο, tr: narenciye | turunç | bergamot, ar: حمضيات, he: הדרים, hi: सिट्रस, th: ซิตรัส, vi: cam quýt, id: sitrus, ms: sitrus, zh: 柑橘, ja: 柑橘 | シトラス | だいだい | 日向夏 | はっさく, ko: 시트러스 }
+  names: { en: citrus fruit | bergamot | buddha's hand | oro blanco | cedro | citron peel | tangelo | minneola | limequat | agrumi | agrumato | citrusy | rangpur, es: cítricos, fr: agrumes, it: agrumi | bergamotto | cedro, de: zitrus | zitrusfrüchte, pt: cítricos | citrinos, nl: citrusvruchten, sv: citrusfrukter, pl: cytrusy | cytrusowy | bergamotka, cs: citrusy, ru: цитрус | цитрусовый | бергамот | свити, uk: цитрус | цитрусовий | бергамот, bg: цитруси, el: εσπεριδοειδή | περγαμόντο | νεράντζι | κίτρο, tr: narenciye | turunç | bergamot, ar: حمضيات, he: הדרים, hi: सिट्रस, th: ซิตรัส, vi: cam quýt, id: sitrus, ms: sitrus, zh: 柑橘, ja: 柑橘 | シトラス | だいだい | 日向夏 | はっさく, ko: 시트러스 }
 
 apple:
   is: fruit
@@ -86,7 +86,7 @@ nectarine:
   is: peach
   usda: 169914
   per100g: { kcal: 44, protein: 1.1, carb: 10.6, fat: 0.3, fibre: 1.7, sugar: 7.9, sodium: 0 }
-  names: { es: nectarina, it: pesca noce | nettarina, de: nektarine, ru: нектарин, zh: 油桃, cs: nektarinka, el: νεκταρίνι, bg: нектарина, pl: nektarynka, tr: nektarin, he: נקטרינה, sv: nektarin, fr: brugnon, ar: نكتارين }
+  names: { es: nectarina, it: pesca noce | nettarina, de: nektarine, ru: нектарин, zh: 油桃, cs: nektarinka, el: νεκταρίνι, bg: нектарина, pl: nektarynka, tr: nektarin, he: נקטרינה, sv: nektarin, fr: brugnon, ar: نكتارين, uk: нектарин }
 
 apricot:
   is: fruit
@@ -102,7 +102,7 @@ dried apricot:
   per100g: { kcal: 241, protein: 3.4, carb: 62.6, fat: 0.5, fibre: 7.3, sugar: 53.4, sodium: 10 }
   usually: [sulphites]
   serving: 25
-  names: { es: orejones, ru: курага | урюк, uk: курага, tr: kuru kayısı | gün kurusu, ar: مشمشية }
+  names: { es: orejones, ru: курага | урюк, uk: курага, tr: kuru kayısı | gün kurusu, ar: مشمشية, bg: сушени кайсии }
 
 plum:
   is: fruit
@@ -117,7 +117,7 @@ prune:
   usda: 168162
   per100g: { kcal: 240, protein: 2.2, carb: 63.9, fat: 0.4, fibre: 7.1, sugar: 38.1, sodium: 2 }
   serving: 30
-  names: { en: dried plum, es: ciruela pasa, fr: pruneau, de: backpflaume | dörrpflaume, pl: suszona śliwka, ru: чернослив, uk: чорнослив, ar: قراصيا, zh: 西梅, ja: プルーン, bg: сушени сливи, sv: katrinplommon | sviskon, cs: sušené švestky, nl: gedroogde pruimen, pt: ameixa seca | ameixa preta, th: พรุน, he: שזיפים מיובשים | שזיף מיובש, tr: kuru erik }
+  names: { en: dried plum, es: ciruela pasa, fr: pruneau, de: backpflaume | dörrpflaume, pl: suszona śliwka, ru: чернослив, uk: чорнослив, ar: قراصيا, zh: 西梅, ja: プルーン, bg: сушени сливи, sv: katrinplommon | sviskon, cs: sušené švestky, nl: gedroogde pruimen, pt: ameixa seca | ameixa preta, th: พรุน, he: שזיפים מיובשים | שזיף מיובש, tr: kuru erik, el: ξερά δαμάσκηνα }
 
 umeboshi:
   is: plum
@@ -219,7 +219,7 @@ lingonberry:
   nearest: true
   per100g: { kcal: 46, protein: 0.5, carb: 12, fat: 0.1, fibre: 3.6, sugar: 4.3, sodium: 2 }
   serving: 25
-  names: { en: lingon | cowberry, fr: airelles, de: preiselbeere | preiselbeeren | preiselbeer | granten | kronsbeere, sv: lingon, ru: брусника | брусничный, uk: брусниця, nl: vossenbes }
+  names: { en: lingon | cowberry, fr: airelles, de: preiselbeere | preiselbeeren | preiselbeer | granten | kronsbeere, sv: lingon, ru: брусника | брусничный, uk: брусниця, nl: vossenbes, pl: borówka brusznica | brusznica }
 
 blackcurrant:
   is: berry
@@ -233,28 +233,28 @@ redcurrant:
   usda: 173964
   per100g: { kcal: 56, protein: 1.4, carb: 13.8, fat: 0.2, fibre: 4.3, sugar: 7.4, sodium: 1 }
   serving: 30
-  names: { en: red currant, es: grosella, fr: groseille, it: ribes, de: johannisbeere | johannisbeer | ribisel, pt: groselha, nl: rode bes | aalbes, sv: vinbär, pl: porzeczka, cs: rybíz, ru: красная смородина, uk: порічка, he: דומדמניות }
+  names: { en: red currant, es: grosella, fr: groseille, it: ribes, de: johannisbeere | johannisbeer | ribisel, pt: groselha, nl: rode bes | aalbes, sv: vinbär, pl: porzeczka, cs: rybíz, ru: красная смородина, uk: порічка, he: דומדמניות, bg: червено френско грозде, el: κόκκινο φραγκοστάφυλο }
 
 gooseberry:
   is: berry
   usda: 173030
   per100g: { kcal: 44, protein: 0.9, carb: 10.2, fat: 0.6, fibre: 4.3, sugar: 0, sodium: 1 }
   serving: 40
-  names: { en: amla, de: stachelbeere, sv: krusbär, pl: agrest, cs: angrešt, ru: крыжовник, hi: आंवला, nl: kruisbes, uk: аґрус }
+  names: { en: amla, de: stachelbeere, sv: krusbär, pl: agrest, cs: angrešt, ru: крыжовник, hi: आंवला, nl: kruisbes, uk: аґрус, bg: цариградско грозде, el: λαγοκέρασο }
 
 physalis:
   is: fruit
   usda: 173043
   per100g: { kcal: 53, protein: 1.9, carb: 11.2, fat: 0.7, fibre: 0, sugar: 0, sodium: 0 }
   serving: 20
-  names: { en: cape gooseberry | goldenberry | ground cherry, es: uchuva | aguaymanto, ru: физалис, pt: fisális, tr: altın çilek }
+  names: { en: cape gooseberry | goldenberry | ground cherry, es: uchuva | aguaymanto, ru: физалис, pt: fisális, tr: altın çilek, uk: фізаліс, bg: физалис, cs: mochyně, pl: miechunka }
 
 elderberry:
   is: berry
   usda: 171727
   per100g: { kcal: 73, protein: 0.7, carb: 18.4, fat: 0.5, fibre: 7, sugar: 0, sodium: 6 }
   serving: 25
-  names: { en: aronia | chokeberry, fr: sureau, it: sambuco, de: holunder | holler, pl: czarny bez, ru: бузина | калина | черёмуха, nl: vlierbes, cs: bezinky, uk: бузина, sv: fläderbär }
+  names: { en: aronia | chokeberry, fr: sureau, it: sambuco, de: holunder | holler, pl: czarny bez, ru: бузина | калина | черёмуха, nl: vlierbes, cs: bezinky, uk: бузина, sv: fläderbär, el: κουφοξυλιά }
 
 wild berry:
   is: berry
@@ -262,21 +262,21 @@ wild berry:
   nearest: true
   per100g: { kcal: 44, protein: 0.7, carb: 9.9, fat: 0.3, fibre: 2, sugar: 6.2, sodium: 0 }
   serving: 40
-  names: { en: saskatoon berry | haskap | honeyberry | rowan berry | cornelian cherry | omija | schisandra | quandong | riberry | salmonberry, de: vogelbeere, ru: жимолость | рябина | кизил | ирга | черноплодная рябина, uk: кизил | горобина | калина, ko: 오미자, sv: åkerbär | rönnbär | slånbär | kråkbär, bg: арония, cs: aronie }
+  names: { en: saskatoon berry | haskap | honeyberry | rowan berry | cornelian cherry | omija | schisandra | quandong | riberry | salmonberry, de: vogelbeere, ru: жимолость | рябина | кизил | ирга | черноплодная рябина | княженика | арония | тёрн, uk: кизил | горобина | калина | терен | жимолость | аронія | афини | яфини, ko: 오미자, sv: åkerbär | rönnbär | slånbär | kråkbär, bg: арония | дренки | трънки, cs: aronie | jeřabiny | trnky, pl: aronia | jarzębina | dereń | tarnina | dzika róża, el: κράνα | αρώνια | κούμαρα }
 
 mulberry:
   is: berry
   usda: 169913
   per100g: { kcal: 43, protein: 1.4, carb: 9.8, fat: 0.4, fibre: 1.7, sugar: 8.1, sodium: 10 }
   serving: 40
-  names: { it: gelsi, tr: dut | karadut, vi: dâu tằm, zh: 桑葚 | 桑椹, ko: 오디, ru: шелковица, he: תות עץ, th: มัลเบอร์รี่ | มัลเบอรี่ | ลูกหม่อน }
+  names: { it: gelsi, tr: dut | karadut, vi: dâu tằm, zh: 桑葚 | 桑椹, ko: 오디, ru: шелковица, he: תות עץ, th: มัลเบอร์รี่ | มัลเบอรี่ | ลูกหม่อน, uk: шовковиця, bg: черница, cs: moruše, pl: morwa }
 
 cloudberry:
   is: berry
   usda: 169802
   per100g: { kcal: 51, protein: 2.4, carb: 8.6, fat: 0.8, fibre: 0, sugar: 0, sodium: 0 }
   serving: 35
-  names: { sv: hjortron, ru: морошка }
+  names: { sv: hjortron, ru: морошка, uk: морошка, pl: moroszka }
 
 sea buckthorn:
   is: berry
@@ -284,7 +284,7 @@ sea buckthorn:
   nearest: true
   per100g: { kcal: 56, protein: 1.4, carb: 13.8, fat: 0.2, fibre: 4.3, sugar: 7.4, sodium: 1 }
   serving: 25
-  names: { en: seabuckthorn | seaberry, de: sanddorn, sv: havtorn, pl: rokitnik, cs: rakytník, ru: облепиха | облепиховый, uk: обліпиха | обліпиховий, zh: 沙棘, bg: облепиха, nl: duindoorn }
+  names: { en: seabuckthorn | seaberry, de: sanddorn, sv: havtorn, pl: rokitnik, cs: rakytník, ru: облепиха | облепиховый, uk: обліпиха | обліпиховий, zh: 沙棘, bg: облепиха, nl: duindoorn, el: ιπποφαές }
 
 barberry:
   is: berry
@@ -293,7 +293,7 @@ barberry:
   per100g: { kcal: 290, protein: 3.4, carb: 77, fat: 0.2, fibre: 4.4, sugar: 62.3, sodium: 43 }
   role: topping
   serving: 8
-  names: { en: zereshk, de: berberitze, ru: барбарис, ar: زرشك, he: ברבריס }
+  names: { en: zereshk, de: berberitze, ru: барбарис, ar: زرشك, he: ברבריס, uk: барбарис, pl: berberys, cs: dřišťál }
 
 goji berry:
   is: berry
@@ -301,7 +301,7 @@ goji berry:
   per100g: { kcal: 349, protein: 14.3, carb: 77.1, fat: 0.4, fibre: 13, sugar: 45.6, sodium: 298 }
   role: topping
   serving: 8
-  names: { en: goji | wolfberry, vi: kỷ tử, zh: 枸杞 | 杞子, ja: クコの実, ko: 구기자, cs: kustovnice, bg: годжи, he: גוג'י ברי | גוג'י, tr: kurt üzümü }
+  names: { en: goji | wolfberry, vi: kỷ tử, zh: 枸杞 | 杞子, ja: クコの実, ko: 구기자, cs: kustovnice, bg: годжи, he: גוג'י ברי | גוג'י, tr: kurt üzümü, ru: годжи, uk: годжі, el: γκότζι }
 
 açaí:
   is: berry
@@ -309,7 +309,7 @@ açaí:
   nearest: true
   per100g: { kcal: 64, protein: 1.2, carb: 15.7, fat: 0.4, fibre: 5, sugar: 10.7, sodium: 1 }
   serving: 100
-  names: { en: acai berry, pt: açaí, ru: асаи, zh: 巴西莓, ja: アサイー, ko: 아사이, he: אסאי, ar: أساي }
+  names: { en: acai berry, pt: açaí, ru: асаи, zh: 巴西莓, ja: アサイー, ko: 아사이, he: אסאי, ar: أساي, uk: асаї, bg: акай, el: ασάι }
 
 lemon:
   is: citrus
@@ -323,14 +323,14 @@ lemon juice:
   is: lemon
   usda: 167747
   per100g: { kcal: 22, protein: 0.4, carb: 6.9, fat: 0.2, fibre: 0.3, sugar: 2.5, sodium: 1 }
-  names: { es: zumo de limón | jugo de limón, fr: jus de citron, it: succo di limone | all'agro, de: zitronensaft, nl: citroensap, ru: лимонный сок, he: מיץ לימון, tr: limon suyu }
+  names: { es: zumo de limón | jugo de limón, fr: jus de citron, it: succo di limone | all'agro, de: zitronensaft, nl: citroensap, ru: лимонный сок, he: מיץ לימון, tr: limon suyu, uk: лимонний сік, bg: лимонов сок, el: χυμός λεμονιού }
 
 lemon zest:
   is: lemon
   usda: 167749
   per100g: { kcal: 47, protein: 1.5, carb: 16, fat: 0.3, fibre: 10.6, sugar: 4.2, sodium: 6 }
   serving: 2
-  names: { en: lemon peel | lemon rind | zest, es: ralladura de limón, fr: zeste, it: scorza di limone, de: zitronenschale | zitronenabrieb, ru: цедра, he: גרידת לימון, tr: limon kabuğu }
+  names: { en: lemon peel | lemon rind | zest, es: ralladura de limón, fr: zeste, it: scorza di limone, de: zitronenschale | zitronenabrieb, ru: цедра, he: גרידת לימון, tr: limon kabuğu, uk: цедра, bg: лимонова кора, cs: citronová kůra, pl: skórka cytrynowa, el: ξύσμα λεμονιού }
 
 preserved lemon:
   is: lemon
@@ -375,7 +375,7 @@ orange zest:
   per100g: { kcal: 97, protein: 1.5, carb: 25, fat: 0.2, fibre: 10.6, sugar: 0, sodium: 3 }
   role: seasoning
   serving: 2
-  names: { en: orange peel | tangerine peel | orange rind, it: scorza d'arancia, de: orangenschale, zh: 陈皮 | 橙皮, tr: portakal kabuğu }
+  names: { en: orange peel | tangerine peel | orange rind, it: scorza d'arancia, de: orangenschale, zh: 陈皮 | 橙皮, tr: portakal kabuğu, cs: pomerančová kůra, pl: skórka pomarańczowa, bg: портокалова кора }
 
 mandarin:
   is: citrus
@@ -396,7 +396,7 @@ pomelo:
   usda: 167754
   per100g: { kcal: 38, protein: 0.8, carb: 9.6, fat: 0, fibre: 1, sugar: 0, sodium: 1 }
   serving: 80
-  names: { en: pummelo | som o, ru: помело, th: ส้มโอ, vi: bưởi, id: jeruk bali, ms: limau bali, zh: 柚子 | 柚, he: פומלה, ko: 포멜로, ja: 文旦 | ザボン, ar: بوملي }
+  names: { en: pummelo | som o, ru: помело, th: ส้มโอ, vi: bưởi, id: jeruk bali, ms: limau bali, zh: 柚子 | 柚, he: פומלה, ko: 포멜로, ja: 文旦 | ザボン, ar: بوملي, uk: помело, bg: помело }
 
 yuzu:
   is: citrus
@@ -405,7 +405,7 @@ yuzu:
   per100g: { kcal: 22, protein: 0.4, carb: 6.9, fat: 0.2, fibre: 0.3, sugar: 2.5, sodium: 1 }
   role: seasoning
   serving: 8
-  names: { en: yuja | sudachi | kabosu, ru: юдзу, he: יוזו, th: ยูซุ | ยูซึ, ja: ゆず | 柚子 | ユズ | すだち | かぼす | シークワーサー, ko: 유자 }
+  names: { en: yuja | sudachi | kabosu, ru: юдзу, he: יוזו, th: ยูซุ | ยูซึ, ja: ゆず | 柚子 | ユズ | すだち | かぼす | シークワーサー, ko: 유자, uk: юдзу | юзу, bg: юзу, el: γιούζου }
 
 calamansi:
   is: citrus
@@ -421,7 +421,7 @@ kumquat:
   usda: 168154
   per100g: { kcal: 71, protein: 1.9, carb: 15.9, fat: 0.9, fibre: 6.5, sugar: 9.4, sodium: 10 }
   serving: 25
-  names: { en: cumquat, ru: кумкват, zh: 金桔 | 金橘, ja: 金柑, he: קומקוואט | תפוז סיני, th: ส้มจี๊ด, ko: 금귤, tr: kamkat }
+  names: { en: cumquat, ru: кумкват, zh: 金桔 | 金橘, ja: 金柑, he: קומקוואט | תפוז סיני, th: ส้มจี๊ด, ko: 금귤, tr: kamkat, uk: кумкват, bg: кумкуат, cs: kumkvat, pl: kumkwat, el: κουμκουάτ }
 
 banana:
   is: fruit
@@ -531,7 +531,7 @@ persimmon:
   per100g: { kcal: 70, protein: 0.6, carb: 18.6, fat: 0.2, fibre: 3.6, sugar: 12.5, sodium: 1 }
   tags: [fodmap]
   serving: 70
-  names: { en: sharon fruit, es: caqui, it: cachi, de: kaki, pt: caqui | dióspiro, ru: хурма, zh: 柿子 | 柿, ja: 柿, ko: 단감 | 홍시 | 곶감 | 감 | 연시, vi: quả hồng | hồng giòn, tr: cennet hurması | trabzon hurması, bg: райска ябълка, uk: хурма, he: אפרסמון, ar: كاكا | خرما | كاكي, sv: sharon | sharonfrukt }
+  names: { en: sharon fruit, es: caqui, it: cachi, de: kaki, pt: caqui | dióspiro, ru: хурма, zh: 柿子 | 柿, ja: 柿, ko: 단감 | 홍시 | 곶감 | 감 | 연시, vi: quả hồng | hồng giòn, tr: cennet hurması | trabzon hurması, bg: райска ябълка, uk: хурма, he: אפרסמון, ar: كاكا | خرما | كاكي, sv: sharon | sharonfrukt, pl: persymona | kaki, cs: tomel | kaki, el: λωτός }
 
 lychee:
   is: fruit
@@ -566,14 +566,14 @@ durian:
   is: fruit
   usda: 168192
   per100g: { kcal: 147, protein: 1.5, carb: 27.1, fat: 5.3, fibre: 3.8, sugar: 0, sodium: 2 }
-  names: { en: musang king, th: ทุเรียน, vi: sầu riêng, id: duren, ms: tempoyak | durian | musang king, zh: 榴莲 | 榴梿, ja: ドリアン, ko: 두리안, nl: doerian }
+  names: { en: musang king, th: ทุเรียน, vi: sầu riêng, id: duren, ms: tempoyak | durian | musang king, zh: 榴莲 | 榴梿, ja: ドリアン, ko: 두리안, nl: doerian, ru: дуриан }
 
 jackfruit:
   is: fruit
   usda: 174687
   per100g: { kcal: 95, protein: 1.7, carb: 23.3, fat: 0.6, fibre: 1.5, sugar: 19.1, sodium: 2 }
   serving: 100
-  names: { en: jack fruit | kathal | langka | young jackfruit, fr: jacquier, de: jackfrucht, pt: jaca, hi: कटहल, th: ขนุน, vi: mít, id: nangka | nangka muda | tewel | gori | cubadak, ms: nangka | cempedak, zh: 菠萝蜜, es: yaca, ko: 잭프루트 }
+  names: { en: jack fruit | kathal | langka | young jackfruit, fr: jacquier, de: jackfrucht, pt: jaca, hi: कटहल, th: ขนุน, vi: mít, id: nangka | nangka muda | tewel | gori | cubadak, ms: nangka | cempedak, zh: 菠萝蜜, es: yaca, ko: 잭프루트, ru: джекфрут, pl: dżakfrut | chlebowiec }
 
 breadfruit:
   is: fruit
@@ -588,21 +588,21 @@ dragon fruit:
   is: fruit
   usda: 63116010
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: dragonfruit | pitaya | pitahaya, de: drachenfrucht, th: แก้วมังกร, vi: thanh long, id: buah naga, ms: buah naga, zh: 火龙果, ja: ドラゴンフルーツ, ko: 용과, es: pitahaya | pitaya, pt: pitaia | pitaya, he: פיטאיה, ar: دراجون فروت | فاكهة التنين, tr: ejder meyvesi }
+  names: { en: dragonfruit | pitaya | pitahaya, de: drachenfrucht, th: แก้วมังกร, vi: thanh long, id: buah naga, ms: buah naga, zh: 火龙果, ja: ドラゴンフルーツ, ko: 용과, es: pitahaya | pitaya, pt: pitaia | pitaya, he: פיטאיה, ar: دراجون فروت | فاكهة التنين, tr: ejder meyvesi, ru: питахайя | питайя, uk: пітахая, pl: smoczy owoc, cs: dračí ovoce }
 
 prickly pear:
   is: fruit
   usda: 167750
   per100g: { kcal: 41, protein: 0.7, carb: 9.6, fat: 0.5, fibre: 3.6, sugar: 0, sodium: 5 }
   serving: 50
-  names: { en: cactus fruit | cactus pear, es: higo chumbo | xoconostle | tuna roja | tuna verde, fr: figue de barbarie, it: fico d'india, de: kaktusfeige, he: סברס, ar: تين شوكي | برشومي, tr: frenk inciri | dikenli incir }
+  names: { en: cactus fruit | cactus pear, es: higo chumbo | xoconostle | tuna roja | tuna verde, fr: figue de barbarie, it: fico d'india, de: kaktusfeige, he: סברס, ar: تين شوكي | برشومي, tr: frenk inciri | dikenli incir, el: φραγκόσυκο, pl: opuncja }
 
 star fruit:
   is: fruit
   usda: 171715
   per100g: { kcal: 31, protein: 1, carb: 6.7, fat: 0.3, fibre: 2.8, sugar: 4, sodium: 2 }
   serving: 50
-  names: { en: starfruit | carambola, th: มะเฟือง, vi: khế, id: belimbing | wuluh | belimbing wuluh, ms: belimbing, zh: 杨桃, es: carambolo, pt: carambola, he: קרמבולה }
+  names: { en: starfruit | carambola, th: มะเฟือง, vi: khế, id: belimbing | wuluh | belimbing wuluh, ms: belimbing, zh: 杨桃, es: carambolo, pt: carambola, he: קרמבולה, ru: карамбола, pl: karambola, cs: karambola }
 
 soursop:
   is: fruit
@@ -634,7 +634,7 @@ loquat:
   usda: 169908
   per100g: { kcal: 47, protein: 0.4, carb: 12.1, fat: 0.2, fibre: 1.7, sugar: 0, sodium: 1 }
   serving: 50
-  names: { en: medlar, es: níspero, fr: nèfle, zh: 枇杷, ja: びわ, tr: yenidünya, de: mispel, pt: nêspera, bg: мушмула, he: שסק, it: nespole | nespola, ar: أكي دنيا | اسكدنيا }
+  names: { en: medlar, es: níspero, fr: nèfle, zh: 枇杷, ja: びわ, tr: yenidünya, de: mispel, pt: nêspera, bg: мушмула, he: שסק, it: nespole | nespola, ar: أكي دنيا | اسكدنيا, ru: мушмула, el: μούσμουλο }
 
 ackee:
   is: fruit
@@ -650,7 +650,7 @@ hawthorn:
   nearest: true
   per100g: { kcal: 76, protein: 0.4, carb: 20, fat: 0.3, fibre: 0, sugar: 0, sodium: 1 }
   serving: 30
-  names: { en: hawthorn berry | rosehip | rose hip, de: hagebutte, sv: nypon, cs: šípek | šípkový, ru: шиповник, bg: шипка, tr: kuşburnu | alıç, zh: 山楂 | 京糕 | 山楂糕 | 红果 | 金糕 | 山渣, vi: táo mèo, uk: шипшина, es: tejocote }
+  names: { en: hawthorn berry | rosehip | rose hip, de: hagebutte, sv: nypon, cs: šípek | šípkový, ru: шиповник, bg: шипка, tr: kuşburnu | alıç, zh: 山楂 | 京糕 | 山楂糕 | 红果 | 金糕 | 山渣, vi: táo mèo, uk: шипшина, es: tejocote, pl: głóg }
 
 tamarind:
   is: fruit

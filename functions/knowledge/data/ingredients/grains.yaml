@@ -26,7 +26,7 @@ wheat:
   tags: [fodmap]
   role: starch
   serving: 40
-  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний, bg: пшеница | пшеничен | жито, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday | ruşeym | gendime, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
+  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний | артек, bg: пшеница | пшеничен | жито | грухана пшеница, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday | ruşeym | gendime, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
 
 wheat flour:
   is: wheat
@@ -41,7 +41,7 @@ whole wheat flour:
   usda: 168893
   per100g: { kcal: 340, protein: 13.2, carb: 72, fat: 2.5, fibre: 10.7, sugar: 0.4, sodium: 2 }
   serving: 30
-  names: { en: whole wheat | wholewheat | wholemeal | wholemeal flour | atta | graham flour | aata, es: harina integral | trigo integral, fr: farine complète | blé complet, it: farina integrale, de: vollkorn | vollkornmehl, pt: farinha integral, nl: volkoren, sv: fullkorn | grahamsmjöl, pl: mąka pełnoziarnista | pełnoziarnisty | razowy, cs: celozrnný, ru: цельнозерновой, uk: цільнозерновий, bg: пълнозърнест, el: ολικής άλεσης, tr: tam buğday | kepekli, ar: قمح كامل | دقيق أسمر | دقيق بر, he: קמח מלא | חיטה מלאה, hi: आटा, th: โฮลวีต, vi: bột mì nguyên cám, id: gandum utuh, ms: gandum penuh, zh: 全麦, ja: 全粒粉, ko: 통밀 }
+  names: { en: whole wheat | wholewheat | wholemeal | wholemeal flour | atta | graham flour | aata, es: harina integral | trigo integral, fr: farine complète | blé complet, it: farina integrale, de: vollkorn | vollkornmehl, pt: farinha integral, nl: volkoren, sv: fullkorn | grahamsmjöl, pl: mąka pełnoziarnista | pełnoziarnisty | razowy, cs: celozrnný, ru: цельнозерновой, uk: цільнозерновий, bg: пълнозърнест, el: ολικής άλεσης | ολικής, tr: tam buğday | kepekli, ar: قمح كامل | دقيق أسمر | دقيق بر, he: קמח מלא | חיטה מלאה, hi: आटा, th: โฮลวีต, vi: bột mì nguyên cám, id: gandum utuh, ms: gandum penuh, zh: 全麦, ja: 全粒粉, ko: 통밀 }
 
 semolina:
   is: wheat
@@ -63,7 +63,7 @@ farro:
   nearest: true
   per100g: { kcal: 127, protein: 5.5, carb: 26.4, fat: 0.9, fibre: 3.9, sugar: 0, sodium: 5 }
   serving: 130
-  names: { en: emmer | einkorn | wheat berry | wheatberry | kamut | khorasan, fr: petit épeautre | engrain, it: farro, de: emmer | einkorn | kamut | ebly | zartweizen, sv: matvete, ru: полба, uk: полба, bg: лимец, el: ζέα, tr: siyez | yarma | dövme, he: פארו, ja: ファッロ }
+  names: { en: emmer | einkorn | wheat berry | wheatberry | kamut | khorasan, fr: petit épeautre | engrain, it: farro, de: emmer | einkorn | kamut | ebly | zartweizen, sv: matvete, ru: полба, uk: полба, bg: лимец, el: ζέα | ζέας | δίκοκκο, tr: siyez | yarma | dövme, he: פארו, ja: ファッロ, pl: płaskurka | samopsza, cs: dvouzrnka }
 
 bulgur:
   is: wheat
@@ -78,7 +78,7 @@ freekeh:
   nearest: true
   per100g: { kcal: 83, protein: 3.1, carb: 18.6, fat: 0.2, fibre: 4.5, sugar: 0.1, sodium: 5 }
   serving: 150
-  names: { en: frikeh | freekah | green wheat, tr: firik, ar: فريكة | فريك, he: פריקה | פריקי }
+  names: { en: frikeh | freekah | green wheat, tr: firik, ar: فريكة | فريك, he: פריקה | פריקי, ru: фрике }
 
 couscous:
   is: wheat
@@ -95,7 +95,7 @@ barley:
   tags: [fodmap]
   role: starch
   serving: 130
-  names: { en: pearl barley | pearled barley | mugi, es: cebada, fr: orge | orge perlé, it: orzo | orzo perlato, de: gerste | gersten | graupen | rollgerste | perlgerste, pt: cevada | cevadinha, nl: gerst | gort | parelgort, sv: korngryn | pärlkorn | matkorn | korn | pärlgryn, pl: jęczmień | pęczak | kasza jęczmienna | jęczmienny, cs: ječmen | kroupy | ječný, ru: ячмень | перловка | перловый | ячневый | ячменный, uk: ячмінь | перловка | перлова крупа | ячна | ячна каша | перлова | перлова каша, bg: ечемик, el: κριθάρι | κρίθινο, tr: arpa, ar: شعير, he: שעורה | גריסים | גריסי פנינה, hi: जौ, th: ข้าวบาร์เลย์ | บาร์เลย์, vi: lúa mạch | đại mạch, id: jelai | barli, ms: barli, zh: 大麦 | 青稞 | 甜胚子 | 甜醅 | 甜醅子, ja: 大麦 | 麦 | 押し麦 | もち麦 | 麦飯 | 麦ごはん | 麦とろ | 雑穀米 | 五穀米 | 十六穀米, ko: 보리 | 찰보리 | 늘보리 | 압맥 | 할맥 }
+  names: { en: pearl barley | pearled barley | mugi, es: cebada, fr: orge | orge perlé, it: orzo | orzo perlato, de: gerste | gersten | graupen | rollgerste | perlgerste, pt: cevada | cevadinha, nl: gerst | gort | parelgort, sv: korngryn | pärlkorn | matkorn | korn | pärlgryn, pl: jęczmień | pęczak | kasza jęczmienna | jęczmienny | kasza perłowa, cs: ječmen | kroupy | ječný | krupky, ru: ячмень | перловка | перловый | ячневый | ячменный | ячка | толокно ячменное, uk: ячмінь | перловка | перлова крупа | ячна | ячна каша | перлова | перлова каша | перлівка, bg: ечемик, el: κριθάρι | κρίθινο, tr: arpa, ar: شعير, he: שעורה | גריסים | גריסי פנינה, hi: जौ, th: ข้าวบาร์เลย์ | บาร์เลย์, vi: lúa mạch | đại mạch, id: jelai | barli, ms: barli, zh: 大麦 | 青稞 | 甜胚子 | 甜醅 | 甜醅子, ja: 大麦 | 麦 | 押し麦 | もち麦 | 麦飯 | 麦ごはん | 麦とろ | 雑穀米 | 五穀米 | 十六穀米, ko: 보리 | 찰보리 | 늘보리 | 압맥 | 할맥 }
 
 malt:
   is: barley
@@ -119,7 +119,7 @@ rye flour:
   usda: 168886
   per100g: { kcal: 349, protein: 10.9, carb: 75.4, fat: 1.5, fibre: 11.8, sugar: 1.1, sodium: 2 }
   serving: 30
-  names: { fr: farine de seigle, de: roggenmehl, sv: rågmjöl, pl: mąka żytnia | zakwas żytni, ru: ржаная мука, he: קמח שיפון, tr: çavdar unu }
+  names: { fr: farine de seigle, de: roggenmehl, sv: rågmjöl, pl: mąka żytnia | zakwas żytni, ru: ржаная мука, he: קמח שיפון, tr: çavdar unu, uk: житнє борошно, bg: ръжено брашно, cs: žitná mouka, el: αλεύρι σίκαλης }
 
 oats:
   usda: 173904
@@ -224,7 +224,7 @@ matzo:
   per100g: { kcal: 395, protein: 10, carb: 83.7, fat: 1.4, fibre: 3, sugar: 0.3, sodium: 0 }
   tags: [refined]
   serving: 30
-  names: { en: matzah | matzoh | matza | matzo meal, fr: pain azyme, de: matze, pl: maca, ru: маца, he: מצה | מצות | קמח מצה, nl: matse | matses }
+  names: { en: matzah | matzoh | matza | matzo meal, fr: pain azyme, de: matze, pl: maca, ru: маца, he: מצה | מצות | קמח מצה, nl: matse | matses, uk: маца, bg: маца, cs: maces }
 
 rice:
   usda: 168878
@@ -239,7 +239,7 @@ white rice:
   usda: 168878
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
   tags: [refined]
-  names: { en: long-grain rice | broken rice | chawal | gohan, de: langkornreis, zh: 白米, ja: 白米, ko: 백미, nl: nasi poetih, he: אורז לבן, ar: أرز أبيض | رز أبيض }
+  names: { en: long-grain rice | broken rice | chawal | gohan, de: langkornreis, zh: 白米, ja: 白米, ko: 백미, nl: nasi poetih, he: אורז לבן, ar: أرز أبيض | رز أبيض, ru: белый рис }
 
 brown rice:
   is: rice
@@ -257,7 +257,7 @@ jasmine rice:
   is: white rice
   usda: 168878
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
-  names: { en: fragrant rice | thai rice | hom mali, es: arroz jazmín, fr: riz parfumé | riz jasmin | riz thaï | riz au jasmin, de: jasminreis | duftreis, nl: pandanrijst | jasmijnrijst, sv: jasminris | jasmineris, pl: ryż jaśminowy, cs: jasmínová rýže, th: ข้าวหอมมะลิ, zh: 香米, ja: ジャスミンライス, he: אורז יסמין }
+  names: { en: fragrant rice | thai rice | hom mali, es: arroz jazmín, fr: riz parfumé | riz jasmin | riz thaï | riz au jasmin, de: jasminreis | duftreis, nl: pandanrijst | jasmijnrijst, sv: jasminris | jasmineris, pl: ryż jaśminowy, cs: jasmínová rýže, th: ข้าวหอมมะลิ, zh: 香米, ja: ジャスミンライス, he: אורז יסמין, ru: рис жасмин | жасминовый рис, uk: рис жасмин | жасминовий рис, bg: жасминов ориз, el: ρύζι γιασεμί }
 
 short-grain rice:
   is: white rice
@@ -270,7 +270,7 @@ arborio rice:
   usda: 168880
   nearest: true
   per100g: { kcal: 130, protein: 2.4, carb: 28.6, fat: 0.2, fibre: 0.3, sugar: 0, sodium: 0 }
-  names: { en: arborio | carnaroli | risotto rice | bomba rice | paella rice, pt: arbóreo, de: risottoreis, sv: risottoris, nl: risottorijst, ru: арборио, he: ארבוריו | אורז ארבוריו }
+  names: { en: arborio | carnaroli | risotto rice | bomba rice | paella rice, pt: arbóreo, de: risottoreis, sv: risottoris, nl: risottorijst, ru: арборио, he: ארבוריו | אורז ארבוריו, uk: арборіо, bg: арборио, el: αρμπόριο }
 
 sticky rice:
   is: white rice
@@ -285,7 +285,7 @@ black rice:
   nearest: true
   per100g: { kcal: 112, protein: 2.3, carb: 23.5, fat: 0.8, fibre: 1.8, sugar: 0, sodium: 1 }
   serving: 160
-  names: { en: forbidden rice | purple rice | riceberry | venere rice, fr: riz noir, it: riso venere | riso nero | venere, th: ไรซ์เบอร์รี่, vi: nếp cẩm, id: ketan hitam, zh: 黑米 | 紫米 | 血糯米 | 紫糯米, ja: 黒米, ko: 흑미, he: אורז שחור, tr: siyah pirinç }
+  names: { en: forbidden rice | purple rice | riceberry | venere rice, fr: riz noir, it: riso venere | riso nero | venere, th: ไรซ์เบอร์รี่, vi: nếp cẩm, id: ketan hitam, zh: 黑米 | 紫米 | 血糯米 | 紫糯米, ja: 黒米, ko: 흑미, he: אורז שחור, tr: siyah pirinç, ru: чёрный рис, uk: чорний рис, pl: czarny ryż, bg: черен ориз }
 
 wild rice:
   usda: 168897
@@ -293,7 +293,7 @@ wild rice:
   tags: [grain]
   role: starch
   serving: 150
-  names: { es: arroz salvaje, fr: riz sauvage, it: riso selvatico, de: wildreis, pl: dziki ryż, ru: дикий рис, sv: vildris, cs: divoká rýže, pt: arroz selvagem, he: אורז בר, tr: yabani pirinç }
+  names: { es: arroz salvaje, fr: riz sauvage, it: riso selvatico, de: wildreis, pl: dziki ryż, ru: дикий рис, sv: vildris, cs: divoká rýže, pt: arroz selvagem, he: אורז בר, tr: yabani pirinç, uk: дикий рис, bg: див ориз, el: άγριο ρύζι }
 
 puffed rice:
   is: rice
@@ -302,7 +302,7 @@ puffed rice:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: murmura | rice puffs | popped rice | toasted rice | roasted rice powder | toasted rice powder, fr: riz soufflé, it: riso soffiato, de: puffreis, hi: मुरमुरा, th: ข้าวคั่ว, vi: thính, zh: 锅巴 | 米花, ja: おこげ, sv: puffat ris, es: arroz inflado }
+  names: { en: murmura | rice puffs | popped rice | toasted rice | roasted rice powder | toasted rice powder, fr: riz soufflé, it: riso soffiato, de: puffreis, hi: मुरमुरा, th: ข้าวคั่ว, vi: thính, zh: 锅巴 | 米花, ja: おこげ, sv: puffat ris, es: arroz inflado, ru: воздушный рис | рисовые шарики, uk: повітряний рис | рисові кульки, pl: ryż preparowany, cs: burizony }
 
 flattened rice:
   is: rice
@@ -395,7 +395,7 @@ potato starch:
   per100g: { kcal: 381, protein: 0.3, carb: 91.3, fat: 0.1, fibre: 0.9, sugar: 0, sodium: 9 }
   role: seasoning
   serving: 8
-  names: { en: potato flour | katakuriko, fr: fécule de pomme de terre, it: fecola, de: kartoffelmehl | kartoffelstärke, nl: aardappelmeel, sv: potatismjöl, pl: mąka ziemniaczana, zh: 太白粉, ja: 片栗粉, ko: 감자전분, he: עמילן תפוחי אדמה, tr: patates nişastası }
+  names: { en: potato flour | katakuriko, fr: fécule de pomme de terre, it: fecola, de: kartoffelmehl | kartoffelstärke, nl: aardappelmeel, sv: potatismjöl, pl: mąka ziemniaczana, zh: 太白粉, ja: 片栗粉, ko: 감자전분, he: עמילן תפוחי אדמה, tr: patates nişastası, ru: картофельный крахмал, cs: solamyl }
 
 wheat starch:
   is: wheat
@@ -505,7 +505,7 @@ sorghum:
   tags: [grain]
   role: starch
   serving: 45
-  names: { en: jowar | sorghum flour, es: sorgo, hi: ज्वार, zh: 高粱, ko: 수수 }
+  names: { en: jowar | sorghum flour, es: sorgo, hi: ज्वार, zh: 高粱, ko: 수수, ru: сорго, cs: čirok, pl: sorgo }
 
 teff:
   usda: 169747
@@ -521,7 +521,7 @@ amaranth:
   tags: [grain]
   role: starch
   serving: 80
-  names: { en: rajgira | kiwicha, it: amaranto, es: amaranto, pt: amaranto }
+  names: { en: rajgira | kiwicha, it: amaranto, es: amaranto, pt: amaranto, ru: амарант, pl: amarantus, cs: amarant, bg: амарант }
 
 tortilla chips:
   is: corn
@@ -531,7 +531,7 @@ tortilla chips:
   tags: [processed, seedOil]
   role: starch
   serving: 55
-  names: { en: corn chips | totopos | tortilla strips | nacho chips | fritos | corn tortilla chips | blue corn chips, es: totopos, de: tortillachips, ru: кукурузные чипсы, zh: 玉米片, ja: トルティーヤチップス, ko: 나초칩 | 또띠아칩 | 나쵸칩, he: שבבי טורטייה, th: นาโช่ชิป, ar: رقائق التورتيلا, tr: mısır cipsi | tortilla cips }
+  names: { en: corn chips | totopos | tortilla strips | nacho chips | fritos | corn tortilla chips | blue corn chips, es: totopos, de: tortillachips, ru: кукурузные чипсы, zh: 玉米片, ja: トルティーヤチップス, ko: 나초칩 | 또띠아칩 | 나쵸칩, he: שבבי טורטייה, th: นาโช่ชิป, ar: رقائق التورتيلا, tr: mısır cipsi | tortilla cips, uk: кукурудзяні чіпси }
 
 cheese puffs:
   is: corn
@@ -550,7 +550,7 @@ potato chips:
   per100g: { kcal: 532, protein: 6.4, carb: 53.8, fat: 34, fibre: 3.1, sugar: 0.3, sodium: 527 }
   tags: [processed, seedOil]
   serving: 40
-  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια | τσιπς, tr: cips, ar: شيبس | تشيبس | رقائق البطاطس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 | 칩 | 칩스 }
+  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky | bramborové lupínky | chipsy, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια | τσιπς, tr: cips, ar: شيبس | تشيبس | رقائق البطاطس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 | 칩 | 칩스 }
 
 popcorn:
   is: corn

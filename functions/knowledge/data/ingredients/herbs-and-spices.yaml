@@ -6,7 +6,7 @@ herb:
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
   role: seasoning
   serving: 3
-  names: { en: fresh herbs | mixed herbs | herbed | herby | fines herbes | herbes de provence | italian herbs | italian seasoning | bouquet garni | garden herbs | hyssop | anise hyssop | savory herb | burnet | sweet cicely | angelica | nepitella | calamint | papalo | bronze fennel | fennel fronds | fronds | spruce tips | spruce | douglas fir | pine needle | pine oil | fig leaf | soft herbs | botanicals | eucalyptus | geranium | marigold | myrtle | sassafras | filé powder | gumbo file | hops | wormwood | gentian | herbaceous | herbal | herbes | aromatics | pineapple weed | erbe | chiffonade, es: hierbas | finas hierbas, fr: herbes | fines herbes | aromates | hysope | agastache | tagète, it: erbe | erbe aromatiche | aromi, de: kräuter | beifuß | pimpinelle | gekräutert, pt: ervas | ervas finas | cheiro-verde, nl: kruiden | tuinkruiden, sv: örter | ört | granskott | ängsörter | rölleka | tagetes | vitmossa | fänkålspollen, pl: zioła | ziołowy, cs: bylinky | bylinkový, ru: зелень | травы, uk: зелень | трави, bg: билки | зелени подправки | самардала, el: μυρωδικά | βότανα, tr: otlar | otlu | taze otlar, ar: أعشاب, he: עשבי תיבול | עשבים | ירק | ירוקים | עשבי בר | עשבי תבלין | מיקרו עלים, hi: हर्ब्स | हर्ब, th: สมุนไพร | ใบแมงลัก, vi: rau thơm | thảo mộc | lá mắc mật | mắc mật | móc mật | lá móc mật | lá quế | ngò om | rau om | ngổ | rau ngổ | lá cẩm | lá trúc | lá chúc | mùi tàu, id: herba, ms: herba, zh: 香草碎 | 草本 | 药膳, ja: ハーブ | 香草 | 薬味, ko: 허브 }
+  names: { en: fresh herbs | mixed herbs | herbed | herby | fines herbes | herbes de provence | italian herbs | italian seasoning | bouquet garni | garden herbs | hyssop | anise hyssop | savory herb | burnet | sweet cicely | angelica | nepitella | calamint | papalo | bronze fennel | fennel fronds | fronds | spruce tips | spruce | douglas fir | pine needle | pine oil | fig leaf | soft herbs | botanicals | eucalyptus | geranium | marigold | myrtle | sassafras | filé powder | gumbo file | hops | wormwood | gentian | herbaceous | herbal | herbes | aromatics | pineapple weed | erbe | chiffonade, es: hierbas | finas hierbas, fr: herbes | fines herbes | aromates | hysope | agastache | tagète, it: erbe | erbe aromatiche | aromi, de: kräuter | beifuß | pimpinelle | gekräutert, pt: ervas | ervas finas | cheiro-verde, nl: kruiden | tuinkruiden, sv: örter | ört | granskott | ängsörter | rölleka | tagetes | vitmossa | fänkålspollen, pl: zioła | ziołowy | zielenina | zioła prowansalskie | macierzanka | werbena, cs: bylinky | bylinkový | provensálské bylinky | nať | pampeliška, ru: зелень | травы | разнотравье | прованские травы | душица | зверобой | райхон | джусай, uk: зелень | трави | зеленню | різнотрав'я | прованські трави, bg: билки | зелени подправки | самардала | мурсалски, el: μυρωδικά | βότανα | καυκαλήθρες | μυρώνια | δίκταμο | λουίζα | αρμπαρόριζα, tr: otlar | otlu | taze otlar, ar: أعشاب, he: עשבי תיבול | עשבים | ירק | ירוקים | עשבי בר | עשבי תבלין | מיקרו עלים, hi: हर्ब्स | हर्ब, th: สมุนไพร | ใบแมงลัก, vi: rau thơm | thảo mộc | lá mắc mật | mắc mật | móc mật | lá móc mật | lá quế | ngò om | rau om | ngổ | rau ngổ | lá cẩm | lá trúc | lá chúc | mùi tàu, id: herba, ms: herba, zh: 香草碎 | 草本 | 药膳, ja: ハーブ | 香草 | 薬味, ko: 허브 }
 
 basil:
   is: herb
@@ -53,7 +53,7 @@ dill:
   usda: 172233
   per100g: { kcal: 43, protein: 3.5, carb: 7, fat: 1.1, fibre: 2.1, sugar: 0, sodium: 61 }
   serving: 2
-  names: { en: dill weed, es: eneldo, fr: aneth, it: aneto, de: dill, pt: endro | aneto, nl: dille, sv: dill, pl: koperek | koper | koperkowy, cs: kopr | koprový, ru: укроп, uk: кріп | кропом, bg: копър, el: άνηθος, tr: dereotu | dereotlu, ar: شبت, he: שמיר, hi: सोआ, th: ผักชีลาว, vi: thì là, id: adas sowa, ms: daun dil, zh: 莳萝 | 刁草, ja: ディル, ko: 딜 }
+  names: { en: dill weed, es: eneldo, fr: aneth, it: aneto, de: dill, pt: endro | aneto, nl: dille, sv: dill, pl: koperek | koper | koperkowy | koprze | kopru | koprem, cs: kopr | koprový, ru: укроп, uk: кріп | кропом | кропу | кроповий, bg: копър, el: άνηθος, tr: dereotu | dereotlu, ar: شبت, he: שמיר, hi: सोआ, th: ผักชีลาว, vi: thì là, id: adas sowa, ms: daun dil, zh: 莳萝 | 刁草, ja: ディル, ko: 딜 }
 
 chives:
   is: herb
@@ -108,14 +108,14 @@ chervil:
   usda: 171318
   per100g: { kcal: 237, protein: 23.2, carb: 49.1, fat: 3.9, fibre: 11.3, sugar: 0, sodium: 83 }
   serving: 1
-  names: { fr: cerfeuil, de: kerbel, nl: kervel, sv: körvel, it: cerfoglio, es: perifollo, cs: kerblík, pl: trybula, ru: кервель, ja: セルフィーユ }
+  names: { fr: cerfeuil, de: kerbel, nl: kervel, sv: körvel, it: cerfoglio, es: perifollo, cs: kerblík, pl: trybula, ru: кервель, ja: セルフィーユ, uk: кервель, bg: кервел, el: ανθρίσκος }
 
 summer savory:
   is: herb
   usda: 170936
   per100g: { kcal: 272, protein: 6.7, carb: 68.7, fat: 5.9, fibre: 45.7, sugar: 0, sodium: 24 }
   serving: 1
-  names: { en: chubritsa | winter savory, fr: sarriette, de: bohnenkraut, bg: чубрица | шарена сол, it: santoreggia, el: θρούμπι, pl: cząber }
+  names: { en: chubritsa | winter savory, fr: sarriette, de: bohnenkraut, bg: чубрица | шарена сол, it: santoreggia, el: θρούμπι, pl: cząber, ru: чабер, uk: чабер, cs: saturejka }
 
 lovage:
   is: herb
@@ -124,7 +124,7 @@ lovage:
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
   sometimes: [celery]
   serving: 2
-  names: { fr: livèche, de: liebstöckel, pl: lubczyk, cs: libeček, bg: девесил | девисил, sv: libbsticka, nl: maggiplant, ru: любисток, uk: любисток }
+  names: { fr: livèche, de: liebstöckel, pl: lubczyk, cs: libeček, bg: девесил | девисил, sv: libbsticka, nl: maggiplant, ru: любисток, uk: любисток, el: λεβιστικό }
 
 epazote:
   is: herb
@@ -139,7 +139,7 @@ lemon balm:
   nearest: true
   per100g: { kcal: 44, protein: 3.3, carb: 8.4, fat: 0.7, fibre: 6.8, sugar: 0, sodium: 30 }
   serving: 2
-  names: { en: lemon verbena | verbena | lemon myrtle, fr: verveine | mélisse, de: melisse | zitronenmelisse, ru: мелисса, he: לואיזה, sv: citronmeliss, nl: citroenmelisse, it: melissa, pt: erva-cidreira, bg: маточина, cs: meduňka, pl: melisa, uk: меліса, tr: melisa, es: melisa | toronjil }
+  names: { en: lemon verbena | verbena | lemon myrtle, fr: verveine | mélisse, de: melisse | zitronenmelisse, ru: мелисса, he: לואיזה, sv: citronmeliss, nl: citroenmelisse, it: melissa, pt: erva-cidreira, bg: маточина, cs: meduňka, pl: melisa, uk: меліса, tr: melisa, es: melisa | toronjil, el: μελισσόχορτο }
 
 bay leaf:
   is: herb
@@ -161,7 +161,7 @@ kaffir lime leaf:
   nearest: true
   per100g: { kcal: 313, protein: 7.6, carb: 75, fat: 8.4, fibre: 26.3, sugar: 0, sodium: 23 }
   serving: 1
-  names: { en: lime leaf | lime leaves | kaffir lime | makrut | makrut lime | kaffir lime leaves, fr: combava, de: limettenblätter | kaffirblätter, th: ใบมะกรูด | มะกรูด, vi: lá chanh, id: daun jeruk, ms: daun limau purut, zh: 柠檬叶, he: כפיר ליים | קפיר ליים | עלי כפיר | עלי ליים }
+  names: { en: lime leaf | lime leaves | kaffir lime | makrut | makrut lime | kaffir lime leaves, fr: combava, de: limettenblätter | kaffirblätter, th: ใบมะกรูด | มะกรูด, vi: lá chanh, id: daun jeruk, ms: daun limau purut, zh: 柠檬叶, he: כפיר ליים | קפיר ליים | עלי כפיר | עלי ליים, ru: листья лайма | каффир | кафрский лайм, uk: листя лайма | кафір, cs: limetkové listy | limetové listy | kafrové listy | citronové listy | kafírové listy, pl: liście kaffiru | liście limonki | kafir }
 
 curry leaf:
   is: herb
@@ -169,7 +169,7 @@ curry leaf:
   nearest: true
   per100g: { kcal: 313, protein: 7.6, carb: 75, fat: 8.4, fibre: 26.3, sugar: 0, sodium: 23 }
   serving: 1
-  names: { en: curry leaves | kadi patta, de: curryblätter | curryblatt, hi: करी पत्ता | कढ़ी पत्ता, ms: daun kari, zh: 咖喱叶, sv: curryblad, nl: kerrieblad | kerriebladeren | curryblad | currybladeren, fr: feuille de curry, es: hoja de curry, he: עלי קארי }
+  names: { en: curry leaves | kadi patta, de: curryblätter | curryblatt, hi: करी पत्ता | कढ़ी पत्ता, ms: daun kari, zh: 咖喱叶, sv: curryblad, nl: kerrieblad | kerriebladeren | curryblad | currybladeren, fr: feuille de curry, es: hoja de curry, he: עלי קארי, cs: kari listy, pl: liście curry, ru: листья карри }
 
 pandan:
   is: herb
@@ -185,7 +185,7 @@ shiso:
   nearest: true
   per100g: { kcal: 23, protein: 3.2, carb: 2.7, fat: 0.6, fibre: 1.6, sugar: 0.3, sodium: 4 }
   serving: 2
-  names: { en: perilla | perilla leaf | ooba | oba leaf | sesame leaf | kkaennip, vi: tía tô | kinh giới, zh: 紫苏, ja: しそ | 大葉 | 紫蘇 | シソ | 青じそ | ゆかり, ko: 깻잎, th: ชิโสะ | ใบโอบะ, he: שיסו }
+  names: { en: perilla | perilla leaf | ooba | oba leaf | sesame leaf | kkaennip, vi: tía tô | kinh giới, zh: 紫苏, ja: しそ | 大葉 | 紫蘇 | シソ | 青じそ | ゆかり, ko: 깻잎, th: ชิโสะ | ใบโอบะ, he: שיסו, ru: шисо, cs: perila, pl: pachnotka }
 
 vietnamese coriander:
   is: herb
@@ -208,7 +208,7 @@ banana leaf:
   per100g: { kcal: 99, protein: 1.8, carb: 25.3, fat: 0.5, fibre: 0, sugar: 0, sodium: 6 }
   role: seasoning
   serving: 1
-  names: { en: banana leaves | lotus leaf | bamboo leaf | corn husk, es: hoja de plátano, fr: feuille de bananier, de: bananenblatt, th: ใบตอง, vi: lá chuối | lá sen, id: daun pisang, ms: daun pisang, zh: 荷叶 | 芭蕉叶 | 粽叶 }
+  names: { en: banana leaves | lotus leaf | bamboo leaf | corn husk, es: hoja de plátano, fr: feuille de bananier, de: bananenblatt, th: ใบตอง, vi: lá chuối | lá sen, id: daun pisang, ms: daun pisang, zh: 荷叶 | 芭蕉叶 | 粽叶, cs: banánový list, ru: банановый лист, pl: liść bananowca }
 
 lavender:
   is: herb
@@ -224,13 +224,13 @@ rose petal:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 1
-  names: { en: edible flowers | gulkand | osmanthus | sakura | cherry blossom | butterfly pea | rose flavor | rose flavour | gulab | violet | viola | pansy | cornflower | calendula | honeysuckle | lilac | flower petals | magnolia | rose | rose blossom, tr: gül, ar: ورد, hi: गुलाब | गुलकंद | रोज़, th: อัญชัน | กุหลาบ | อัญชัญ | มะลิ | ซากุระ, vi: hoa hồng | hoa đậu biếc, zh: 玫瑰 | 桂花 | 樱花 | 蝶豆花, ja: 桜 | さくら, ko: 장미, pl: róża | różą, uk: троянда, he: ורדים | עלי ורדים }
+  names: { en: edible flowers | gulkand | osmanthus | sakura | cherry blossom | butterfly pea | rose flavor | rose flavour | gulab | violet | viola | pansy | cornflower | calendula | honeysuckle | lilac | flower petals | magnolia | rose | rose blossom, tr: gül, ar: ورد, hi: गुलाब | गुलकंद | रोज़, th: อัญชัน | กุหลาบ | อัญชัญ | มะลิ | ซากุระ, vi: hoa hồng | hoa đậu biếc, zh: 玫瑰 | 桂花 | 樱花 | 蝶豆花, ja: 桜 | さくら, ko: 장미, pl: róża | różą, uk: троянда, he: ורדים | עלי ורדים, ru: лепестки роз | чайная роза, bg: розов цвят, el: ροδοπέταλα | τριαντάφυλλο }
 
 hibiscus:
   is: herb
   usda: 168170
   per100g: { kcal: 49, protein: 1, carb: 11.3, fat: 0.6, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: roselle | flor de jamaica, es: hibisco | flor de jamaica | de jamaica, de: hibiskus, ru: каркаде | гибискус, th: กระเจี๊ยบ, zh: 洛神花, ko: 히비스커스, vi: atiso đỏ | bụp giấm, pt: hibisco, he: היביסקוס, tr: hibiskus }
+  names: { en: roselle | flor de jamaica, es: hibisco | flor de jamaica | de jamaica, de: hibiskus, ru: каркаде | гибискус, th: กระเจี๊ยบ, zh: 洛神花, ko: 히비스커스, vi: atiso đỏ | bụp giấm, pt: hibisco, he: היביסקוס, tr: hibiskus, uk: гібіскус | каркаде, bg: хибискус | каркаде, cs: ibišek, pl: hibiskus, el: ιβίσκος }
 
 elderflower:
   is: herb
@@ -238,7 +238,7 @@ elderflower:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 2
-  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз, pl: bzu | czarnego bzu, es: saúco | flor de saúco, he: סמבוק, ko: 엘더플라워, tr: mürver }
+  names: { en: elder flower, fr: fleur de sureau, de: holunderblüte, nl: vlierbloesem, sv: fläder | fläderblom, cs: bezový, bg: бъз, pl: bzu | czarnego bzu, es: saúco | flor de saúco, he: סמבוק, ko: 엘더플라워, tr: mürver, ru: цветы бузины, uk: цвіт бузини, el: σαμπούκος }
 
 medicinal herb:
   is: herb
@@ -253,7 +253,7 @@ spice:
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   role: seasoning
   serving: 2
-  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos, nl: specerijen | boemboe, sv: kryddor, pl: przyprawy, cs: koření, ru: специи | пряности | приправы, uk: спеції | прянощі, bg: подправки, el: μπαχαρικά | καρυκεύματα, tr: baharat | çeşni, ar: بهارات | توابل | تتبيلة | خلطة | متبلة | بهار | بزار | حوائج | أبازير | مبهر, he: תבלינים | ראב | תבלין גריל, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
+  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos, nl: specerijen | boemboe, sv: kryddor, pl: przyprawy | przyprawy korzenne, cs: koření | směs koření, ru: специи | пряности | приправы | приправа | сванская соль, uk: спеції | прянощі | приправа | хмелі-сунелі, bg: подправки, el: μπαχαρικά | καρυκεύματα | μπαχάρια, tr: baharat | çeşni, ar: بهارات | توابل | تتبيلة | خلطة | متبلة | بهار | بزار | حوائج | أبازير | مبهر, he: תבלינים | ראב | תבלין גריל, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
 
 salt:
   usda: 173468
@@ -273,7 +273,7 @@ white pepper:
   is: black pepper
   usda: 170933
   per100g: { kcal: 296, protein: 10.4, carb: 68.6, fat: 2.1, fibre: 26.2, sugar: 0, sodium: 5 }
-  names: { fr: poivre blanc, de: weißer pfeffer, zh: 白胡椒, sv: vitpeppar, he: פלפל לבן, ar: فلفل أبيض, tr: beyaz biber | akbiber }
+  names: { fr: poivre blanc, de: weißer pfeffer, zh: 白胡椒, sv: vitpeppar, he: פלפל לבן, ar: فلفل أبيض, tr: beyaz biber | akbiber, ru: белый перец, uk: білий перець, bg: бял пипер, cs: bílý pepř, pl: biały pieprz, el: λευκό πιπέρι }
 
 green peppercorn:
   is: black pepper
@@ -281,7 +281,7 @@ green peppercorn:
   nearest: true
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   serving: 3
-  names: { es: pimienta verde, fr: poivre vert, it: pepe verde, de: grüner pfeffer, th: พริกไทยอ่อน, vi: tiêu xanh, sv: grönpeppar, he: פלפלת }
+  names: { es: pimienta verde, fr: poivre vert, it: pepe verde, de: grüner pfeffer, th: พริกไทยอ่อน, vi: tiêu xanh, sv: grönpeppar, he: פלפלת, cs: zelený pepř, pl: zielony pieprz, el: πράσινο πιπέρι }
 
 pink peppercorn:
   is: spice
@@ -290,7 +290,7 @@ pink peppercorn:
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   sometimes: [treeNuts]
   serving: 1
-  names: { en: pink pepper, es: pimienta rosa, fr: baies roses | poivre rose, it: pepe rosa, de: rosa pfeffer, pt: pimenta rosa, sv: rosépeppar, he: פלפל ורוד, tr: pembe biber }
+  names: { en: pink pepper, es: pimienta rosa, fr: baies roses | poivre rose, it: pepe rosa, de: rosa pfeffer, pt: pimenta rosa, sv: rosépeppar, he: פלפל ורוד, tr: pembe biber, ru: розовый перец, uk: рожевий перець, bg: розов пипер, cs: růžový pepř, pl: różowy pieprz, el: ροζ πιπέρι }
 
 sichuan pepper:
   is: spice
@@ -298,7 +298,7 @@ sichuan pepper:
   nearest: true
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   serving: 1
-  names: { en: sichuan peppercorn | szechuan pepper | szechuan peppercorn | sansho | timur | prickly ash | pepperberry | horopito, fr: poivre de sichuan | timut, de: szechuanpfeffer, ru: сычуаньский перец, vi: mắc khén, id: andaliman, zh: 花椒 | 藤椒 | 青花椒 | 麻椒 | 麻 | 椒麻 | 红袍, ja: 山椒 | 花椒, ko: 산초 | 화자오, sv: sichuanpeppar, he: פלפל סצ'ואן }
+  names: { en: sichuan peppercorn | szechuan pepper | szechuan peppercorn | sansho | timur | prickly ash | pepperberry | horopito, fr: poivre de sichuan | timut, de: szechuanpfeffer, ru: сычуаньский перец, vi: mắc khén, id: andaliman, zh: 花椒 | 藤椒 | 青花椒 | 麻椒 | 麻 | 椒麻 | 红袍, ja: 山椒 | 花椒, ko: 산초 | 화자오, sv: sichuanpeppar, he: פלפל סצ'ואן, uk: сичуанський перець, pl: pieprz syczuański }
 
 dried chili:
   is: chili
@@ -313,7 +313,7 @@ chili flakes:
   nearest: true
   per100g: { kcal: 318, protein: 12, carb: 56.6, fat: 17.3, fibre: 27.2, sugar: 10.3, sodium: 30 }
   serving: 1
-  names: { en: chilli flakes | red pepper flakes | crushed red pepper | aleppo pepper | pul biber | urfa biber | espelette | chile flakes | aleppo chili | aleppo, fr: piment d'espelette, de: chiliflocken, el: μπούκοβο, tr: pul biber | isot, th: พริกป่น, zh: 辣椒面 | 辣椒粉, he: צ'ילי גרוס | שבבי צ'ילי | פפרונצ'ינו | צ'ילי יבש, ar: شطة مجروشة }
+  names: { en: chilli flakes | red pepper flakes | crushed red pepper | aleppo pepper | pul biber | urfa biber | espelette | chile flakes | aleppo chili | aleppo, fr: piment d'espelette, de: chiliflocken, el: μπούκοβο, tr: pul biber | isot, th: พริกป่น, zh: 辣椒面 | 辣椒粉, he: צ'ילי גרוס | שבבי צ'ילי | פפרונצ'ינו | צ'ילי יבש, ar: شطة مجروشة, ru: хлопья чили, uk: пластівці чилі, pl: płatki chili, cs: chilli vločky }
 
 chili powder:
   is: chili
@@ -335,7 +335,7 @@ cayenne:
   usda: 170932
   per100g: { kcal: 318, protein: 12, carb: 56.6, fat: 17.3, fibre: 27.2, sugar: 10.3, sodium: 30 }
   serving: 1
-  names: { en: cayenne pepper, es: cayena, ru: кайенский перец, it: caienna, pt: caiena, he: קאיין }
+  names: { en: cayenne pepper, es: cayena, ru: кайенский перец, it: caienna, pt: caiena, he: קאיין, uk: кайєнський перець, cs: kajenský pepř, pl: pieprz cayenne, el: καγιέν }
 
 chipotle:
   is: chili
@@ -343,7 +343,7 @@ chipotle:
   nearest: true
   per100g: { kcal: 324, protein: 10.6, carb: 69.9, fat: 5.8, fibre: 28.7, sugar: 41.1, sodium: 91 }
   serving: 4
-  names: { en: chipotle pepper | chipotle chili | morita, ru: чипотле, ja: チポトレ, ko: 치폴레, he: צ'יפוטלה, es: morita | chile morita, ar: شيبوتلي }
+  names: { en: chipotle pepper | chipotle chili | morita, ru: чипотле, ja: チポトレ, ko: 치폴레, he: צ'יפוטלה, es: morita | chile morita, ar: شيبوتلي, uk: чипотле, bg: чипотле, el: τσιπότλε }
 
 ancho:
   is: chili
@@ -371,7 +371,7 @@ smoked paprika:
   usda: 171329
   nearest: true
   per100g: { kcal: 282, protein: 14.1, carb: 54, fat: 12.9, fibre: 34.9, sugar: 10.3, sodium: 68 }
-  names: { en: pimentón }
+  names: { en: pimentón, ru: копчёная паприка, uk: копчена паприка, cs: uzená paprika, pl: wędzona papryka, el: καπνιστή πάπρικα, bg: пушен червен пипер }
 
 garlic powder:
   is: garlic
@@ -410,7 +410,7 @@ galangal:
   nearest: true
   per100g: { kcal: 80, protein: 1.8, carb: 17.8, fat: 0.8, fibre: 2, sugar: 1.7, sodium: 13 }
   serving: 5
-  names: { en: galanga | fingerroot | krachai | kencur, de: galgant, nl: laos, ru: галангал, th: ข่า | กระชาย, vi: riềng, id: lengkuas | kencur, ms: lengkuas, zh: 南姜 | 沙姜, he: גלנגל }
+  names: { en: galanga | fingerroot | krachai | kencur, de: galgant, nl: laos, ru: галангал, th: ข่า | กระชาย, vi: riềng, id: lengkuas | kencur, ms: lengkuas, zh: 南姜 | 沙姜, he: גלנגל, uk: галангал, cs: galgán | galangál, bg: галангал, el: γκαλάνγκα }
 
 turmeric:
   is: spice
@@ -429,28 +429,28 @@ coriander seed:
   is: spice
   usda: 170922
   per100g: { kcal: 298, protein: 12.4, carb: 55, fat: 17.8, fibre: 41.9, sugar: 0, sodium: 35 }
-  names: { en: ground coriander | coriander powder, id: ketumbar, ms: ketumbar, he: זרעי כוסברה }
+  names: { en: ground coriander | coriander powder, id: ketumbar, ms: ketumbar, he: זרעי כוסברה, el: κολιανδρόσπορος }
 
 caraway:
   is: spice
   usda: 170918
   per100g: { kcal: 333, protein: 19.8, carb: 49.9, fat: 14.6, fibre: 38, sugar: 0.6, sodium: 17 }
   serving: 1
-  names: { en: caraway seed, fr: carvi, de: kümmel, sv: kummin, pl: kminek, cs: kmín, ru: тмин, uk: кмин, ar: كراوية, nl: karwij | kummel, es: alcaravea, bg: ким, he: קימל | כרוויה }
+  names: { en: caraway seed, fr: carvi, de: kümmel, sv: kummin, pl: kminek, cs: kmín, ru: тмин, uk: кмин, ar: كراوية, nl: karwij | kummel, es: alcaravea, bg: ким, he: קימל | כרוויה, el: αγριοκύμινο }
 
 fennel seed:
   is: spice
   usda: 171323
   per100g: { kcal: 345, protein: 15.8, carb: 52.3, fat: 14.9, fibre: 39.8, sugar: 0, sodium: 88 }
   serving: 1
-  names: { en: saunf | fennel pollen, hi: सौंफ, zh: 小茴香, he: זרעי שומר }
+  names: { en: saunf | fennel pollen, hi: सौंफ, zh: 小茴香, he: זרעי שומר, el: μαραθόσπορος }
 
 anise:
   is: spice
   usda: 171316
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { en: aniseed | anise seed, es: anís, fr: anis, it: anice, de: anis, pt: erva-doce, nl: anijs, ru: анис, el: γλυκάνισος, tr: anason, ar: يانسون, cs: anýz, sv: anis, he: אניס }
+  names: { en: aniseed | anise seed, es: anís, fr: anis, it: anice, de: anis, pt: erva-doce, nl: anijs, ru: анис, el: γλυκάνισος, tr: anason, ar: يانسون, cs: anýz, sv: anis, he: אניס, uk: аніс, bg: анасон, pl: anyż }
 
 star anise:
   is: spice
@@ -458,7 +458,7 @@ star anise:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס, ko: 팔각, tr: yıldız anason }
+  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס, ko: 팔각, tr: yıldız anason, el: αστεροειδής γλυκάνισος }
 
 cardamom:
   is: spice
@@ -493,7 +493,7 @@ allspice:
   usda: 171315
   per100g: { kcal: 263, protein: 6.1, carb: 72.1, fat: 8.7, fibre: 21.6, sugar: 0, sodium: 77 }
   serving: 1
-  names: { en: jamaica pepper, de: piment, sv: kryddpeppar, pl: ziele angielskie, cs: nové koření, bg: бахар, el: μπαχάρι, tr: yenibahar, he: פלפל אנגלי, ar: بهار حلو }
+  names: { en: jamaica pepper, de: piment, sv: kryddpeppar, pl: ziele angielskie, cs: nové koření, bg: бахар, el: μπαχάρι, tr: yenibahar, he: פלפל אנגלי, ar: بهار حلو, ru: душистый перец, uk: духмяний перець }
 
 pumpkin spice:
   is: spice
@@ -519,7 +519,7 @@ fenugreek:
   is: spice
   usda: 171324
   per100g: { kcal: 323, protein: 23, carb: 58.4, fat: 6.4, fibre: 24.6, sugar: 0, sodium: 67 }
-  names: { en: methi | kasuri methi | kasoori methi | fenugreek leaves, fr: fenugrec, de: bockshornklee, ru: пажитник | уцхо-сунели, tr: çemen, ar: حلبة, he: חילבה, hi: मेथी | कसूरी मेथी, cs: pískavice, sv: bockhornsklöver, nl: fenegriek, it: fieno greco, es: fenogreco | alholva, bg: сминдух, pt: feno grego }
+  names: { en: methi | kasuri methi | kasoori methi | fenugreek leaves, fr: fenugrec, de: bockshornklee, ru: пажитник | уцхо-сунели, tr: çemen, ar: حلبة, he: חילבה, hi: मेथी | कसूरी मेथी, cs: pískavice | řecké seno, sv: bockhornsklöver, nl: fenegriek, it: fieno greco, es: fenogreco | alholva, bg: сминдух, pt: feno grego, uk: пажитник, pl: kozieradka, el: τριγωνέλλα | τσιμένι }
 
 mustard seed:
   is: mustard
@@ -535,7 +535,7 @@ nigella:
   nearest: true
   per100g: { kcal: 375, protein: 17.8, carb: 44.2, fat: 22.3, fibre: 10.5, sugar: 2.3, sodium: 168 }
   serving: 1
-  names: { en: nigella seed | kalonji | black cumin | black onion seed, de: schwarzkümmel, pl: czarnuszka, tr: çörek otu, ar: حبة البركة | حبة سوداء | قزحة | سانوج, he: קצח, hi: कलौंजी }
+  names: { en: nigella seed | kalonji | black cumin | black onion seed, de: schwarzkümmel, pl: czarnuszka, tr: çörek otu, ar: حبة البركة | حبة سوداء | قزحة | سانوج, he: קצח, hi: कलौंजी, ru: чёрный тмин | седана, uk: чорнушка, cs: černucha, el: μαυροκούκι, bg: челебитка }
 
 ajwain:
   is: spice
@@ -585,7 +585,7 @@ mastic:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { en: mastiha | mastic gum, el: μαστίχα, tr: damla sakızı | sakızlı | damla sakızlı | sakız, ar: مستكة | مسكة, he: מסטיקה }
+  names: { en: mastiha | mastic gum, el: μαστίχα, tr: damla sakızı | sakızlı | damla sakızlı | sakız, ar: مستكة | مسكة, he: מסטיקה, ru: мастиха }
 
 juniper:
   is: spice
@@ -593,7 +593,7 @@ juniper:
   nearest: true
   per100g: { kcal: 263, protein: 6.1, carb: 72.1, fat: 8.7, fibre: 21.6, sugar: 0, sodium: 77 }
   serving: 1
-  names: { en: juniper berry, es: enebro, fr: genièvre, it: ginepro, de: wacholder, sv: enbär, pl: jałowiec, cs: jalovec, ru: можжевельник, nl: jeneverbes, pt: zimbro, uk: ялівець, bg: хвойна, tr: ardıç }
+  names: { en: juniper berry, es: enebro, fr: genièvre, it: ginepro, de: wacholder, sv: enbär, pl: jałowiec, cs: jalovec, ru: можжевельник, nl: jeneverbes, pt: zimbro, uk: ялівець, bg: хвойна, tr: ardıç, el: άρκευθος | κέδρος }
 
 annatto:
   is: spice
@@ -608,7 +608,7 @@ licorice:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   sometimes: [gluten]
-  names: { en: liquorice, es: regaliz, fr: réglisse, it: liquirizia, de: lakritz, sv: lakrits, zh: 甘草, nl: drop | zoethout, tr: meyan | meyan kökü }
+  names: { en: liquorice, es: regaliz, fr: réglisse, it: liquirizia, de: lakritz, sv: lakrits, zh: 甘草, nl: drop | zoethout, tr: meyan | meyan kökü, ru: лакрица, uk: лакриця, cs: lékořice, pl: lukrecja, el: γλυκόριζα }
 
 horseradish:
   is: spice
@@ -633,7 +633,7 @@ curry powder:
   usually: [mustard]
   sometimes: [celery]
   serving: 4
-  names: { en: curry spice | madras curry powder | vadouvan | sambar powder | panch phoron, es: curry en polvo, fr: poudre de curry, de: currypulver | currygewürz | currynote, nl: kerriepoeder, th: ผงกะหรี่ | ผงกระหรี่, vi: bột cà ri, id: bubuk kari, ms: serbuk kari, zh: 咖喱粉, ja: カレー粉, ko: 카레가루, tr: köri soslu, he: אבקת קארי, ar: بودرة الكاري }
+  names: { en: curry spice | madras curry powder | vadouvan | sambar powder | panch phoron, es: curry en polvo, fr: poudre de curry, de: currypulver | currygewürz | currynote, nl: kerriepoeder, th: ผงกะหรี่ | ผงกระหรี่, vi: bột cà ri, id: bubuk kari, ms: serbuk kari, zh: 咖喱粉, ja: カレー粉, ko: 카레가루, tr: köri soslu, he: אבקת קארי, ar: بودرة الكاري, cs: kari koření, ru: порошок карри | приправа карри }
 
 garam masala:
   is: spice
@@ -641,7 +641,7 @@ garam masala:
   nearest: true
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   serving: 3
-  names: { en: tandoori masala | biryani masala | indian spices, hi: गरम मसाला, ja: ガラムマサラ, he: גראם מסאלה, ko: 가람마살라, ar: جرام ماسالا }
+  names: { en: tandoori masala | biryani masala | indian spices, hi: गरम मसाला, ja: ガラムマサラ, he: גראם מסאלה, ko: 가람마살라, ar: جرام ماسالا, ru: гарам масала }
 
 chaat masala:
   is: spice
@@ -655,7 +655,7 @@ five spice:
   usda: 170924
   nearest: true
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
-  names: { en: five-spice powder | chinese five spice | 5 spice, fr: cinq épices | cinq parfums, de: fünf gewürze, vi: ngũ vị | ngũ vị hương | húng lìu, zh: 五香 | 五香粉 | 十三香, he: חמשת התבלינים, th: ผงพะโล้ }
+  names: { en: five-spice powder | chinese five spice | 5 spice, fr: cinq épices | cinq parfums, de: fünf gewürze, vi: ngũ vị | ngũ vị hương | húng lìu, zh: 五香 | 五香粉 | 十三香, he: חמשת התבלינים, th: ผงพะโล้, ru: пять специй, pl: pięć przypraw }
 
 ras el hanout:
   is: spice
@@ -663,7 +663,7 @@ ras el hanout:
   nearest: true
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   serving: 3
-  names: { en: moroccan spices, ar: رأس الحانوت, he: ראס אל חנות, de: raz el hanout }
+  names: { en: moroccan spices, ar: رأس الحانوت, he: ראס אל חנות, de: raz el hanout, ru: рас-эль-ханут }
 
 baharat:
   is: spice
@@ -689,7 +689,7 @@ za'atar:
   allergens: [sesame]
   sometimes: [gluten]
   serving: 5
-  names: { en: zaatar | zatar | zahtar, fr: zaatar, ru: заатар, uk: заатар, tr: zahter, ar: زعتر, he: זעתר | אזוב, ko: 자타르, ja: ザアタル }
+  names: { en: zaatar | zatar | zahtar, fr: zaatar, ru: заатар, uk: заатар, tr: zahter, ar: زعتر, he: זעתר | אזוב, ko: 자타르, ja: ザアタル, bg: заатар, el: ζαατάρ, pl: zatar }
 
 dukkah:
   is: spice
@@ -700,7 +700,7 @@ dukkah:
   sometimes: [peanuts]
   role: topping
   serving: 8
-  names: { en: dukka | duqqa, ar: دقة, he: דוקה, ko: 두카, ja: デュカ }
+  names: { en: dukka | duqqa, ar: دقة, he: דוקה, ko: 두카, ja: デュカ, ru: дукка, uk: дукка, el: ντούκα }
 
 cajun seasoning:
   is: spice
@@ -709,7 +709,7 @@ cajun seasoning:
   per100g: { kcal: 282, protein: 13.5, carb: 49.7, fat: 14.3, fibre: 34.8, sugar: 7.2, sodium: 2867 }
   sometimes: [celery, mustard]
   serving: 3
-  names: { en: cajun spice | creole seasoning | blackening spice | blackened seasoning | blackening | blackening seasoning, ja: ケイジャンスパイス, ko: 케이준시즈닝, nl: cajun | cajunkruiden, ar: كاجن | كيجن | كاجون, tr: kajun | cajun baharatı, he: קייג'ון | קאג'ון }
+  names: { en: cajun spice | creole seasoning | blackening spice | blackened seasoning | blackening | blackening seasoning, ja: ケイジャンスパイス, ko: 케이준시즈닝, nl: cajun | cajunkruiden, ar: كاجن | كيجن | كاجون, tr: kajun | cajun baharatı, he: קייג'ון | קאג'ון, ru: каджун | каджунский, uk: каджун, el: κέιτζουν, cs: cajunské koření }
 
 taco seasoning:
   is: spice
@@ -736,7 +736,7 @@ shichimi:
   per100g: { kcal: 282, protein: 13.5, carb: 49.7, fat: 14.3, fibre: 34.8, sugar: 7.2, sodium: 2867 }
   allergens: [sesame]
   serving: 1
-  names: { en: togarashi | shichimi togarashi | nanami, zh: 七味粉, ja: 七味 | 七味唐辛子, ko: 시치미, he: טוגראשי | שיצ'ימי | טוגרשי }
+  names: { en: togarashi | shichimi togarashi | nanami, zh: 七味粉, ja: 七味 | 七味唐辛子, ko: 시치미, he: טוגראשי | שיצ'ימי | טוגרשי, ru: шичими | тогараши, uk: шічімі | тогараші }
 
 furikake:
   is: spice
@@ -749,7 +749,7 @@ furikake:
   tags: [fish]
   role: topping
   serving: 4
-  names: { zh: 香松, ja: ふりかけ, ko: 후리카케 | 후리가케 | 후리가께 | 밥친구, he: פוריקקה | פוריקאקה, th: ผงโรยข้าว | ฟุริคาเกะ }
+  names: { zh: 香松, ja: ふりかけ, ko: 후리카케 | 후리가케 | 후리가께 | 밥친구, he: פוריקקה | פוריקאקה, th: ผงโรยข้าว | ฟุริคาเกะ, ru: фурикаке, uk: фурікаке }
 
 everything seasoning:
   is: spice
@@ -768,4 +768,4 @@ msg:
   tags: [processed]
   role: seasoning
   serving: 1
-  names: { en: monosodium glutamate | ajinomoto | glutamate | flavour enhancer | flavor enhancer, de: glutamat | geschmacksverstärker, th: ผงชูรส, vi: bột ngọt | mì chính, id: micin | mecin | vetsin, zh: 味精, he: מונוסודיום גלוטמט }
+  names: { en: monosodium glutamate | ajinomoto | glutamate | flavour enhancer | flavor enhancer, de: glutamat | geschmacksverstärker, th: ผงชูรส, vi: bột ngọt | mì chính, id: micin | mecin | vetsin, zh: 味精, he: מונוסודיום גלוטמט, ru: глутамат, cs: glutamát | glutaman, pl: glutaminian }

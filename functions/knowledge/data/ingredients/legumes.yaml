@@ -51,7 +51,7 @@ butter bean:
   is: bean
   usda: 173802
   per100g: { kcal: 115, protein: 7.8, carb: 20.9, fat: 0.4, fibre: 7, sugar: 2.9, sodium: 238 }
-  names: { en: butterbean | lima bean | giant bean, es: judiones | garrofón | pallares, fr: haricots de lima, de: riesenbohnen | butterbohnen | limabohnen, pt: feijão manteiga, nl: limabonen | boterbonen, sv: smörbönor, pl: fasola jaś, cs: máslové fazole, vi: đậu ngự, id: kacang lima, he: שעועית לימה | בובעס | שעועית בובס }
+  names: { en: butterbean | lima bean | giant bean, es: judiones | garrofón | pallares, fr: haricots de lima, de: riesenbohnen | butterbohnen | limabohnen, pt: feijão manteiga, nl: limabonen | boterbonen, sv: smörbönor, pl: fasola jaś | piękny jaś, cs: máslové fazole, vi: đậu ngự, id: kacang lima, he: שעועית לימה | בובעס | שעועית בובס, el: φασόλια ελέφαντες, bg: смилянски боб }
 
 fava bean:
   is: bean
@@ -63,7 +63,7 @@ black-eyed pea:
   is: bean
   usda: 175252
   per100g: { kcal: 116, protein: 7.7, carb: 20.8, fat: 0.5, fibre: 6.5, sugar: 3.3, sodium: 240 }
-  names: { en: black-eyed bean | cowpea | lobia | blackeye pea | field pea | sea island red pea | crowder pea | lady pea | purple hull | pink eye pea | zipper pea, pt: feijão frade | feijão fradinho | feijão de corda | feijão manteiguinha, el: μαυρομάτικα, tr: börülce, ar: لوبيا, hi: लोबिया, zh: 眉豆, de: augenbohne, id: tolo | kacang tolo, es: carillas, he: לוביה }
+  names: { en: black-eyed bean | cowpea | lobia | blackeye pea | field pea | sea island red pea | crowder pea | lady pea | purple hull | pink eye pea | zipper pea, pt: feijão frade | feijão fradinho | feijão de corda | feijão manteiguinha, el: μαυρομάτικα, tr: börülce, ar: لوبيا, hi: लोबिया, zh: 眉豆, de: augenbohne, id: tolo | kacang tolo, es: carillas, he: לוביה, bg: папуда }
 
 mung bean:
   is: bean
@@ -85,7 +85,7 @@ red bean paste:
   tags: [sugar]
   role: sweet
   serving: 45
-  names: { en: anko | sweet red bean | sweet red bean paste | azuki paste, fr: pâte de haricots rouges, zh: 豆沙 | 红豆沙 | 芸豆沙, ja: あんこ | 餡子 | こしあん | つぶあん | 粒あん | 小倉 | あん入り, ko: 단팥 | 팥앙금 | 앙금, th: ถั่วแดงกวน | อันโกะ }
+  names: { en: anko | sweet red bean | sweet red bean paste | azuki paste, fr: pâte de haricots rouges, zh: 豆沙 | 红豆沙 | 芸豆沙, ja: あんこ | 餡子 | こしあん | つぶあん | 粒あん | 小倉 | あん入り, ko: 단팥 | 팥앙금 | 앙금, th: ถั่วแดงกวน | อันโกะ, ru: паста адзуки | анко }
 
 chickpea:
   is: legume
@@ -102,7 +102,7 @@ aquafaba:
   per100g: { kcal: 16, protein: 0.8, carb: 3.5, fat: 0.2, fibre: 1.5, sugar: 0, sodium: 373 }
   role: liquid
   serving: 30
-  names: { en: chickpea water, he: אקוופאבה }
+  names: { en: chickpea water, he: אקוופאבה, ru: аквафаба, uk: аквафаба }
 
 lentil:
   is: legume
@@ -117,7 +117,7 @@ red lentil:
   usda: 175254
   nearest: true
   per100g: { kcal: 114, protein: 9, carb: 19.5, fat: 0.4, fibre: 7.9, sugar: 1.8, sodium: 238 }
-  names: { en: masoor | masoor dal, fr: lentilles corail, tr: kırmızı mercimek, hi: मसूर, he: עדשים כתומות | עדשים אדומות, ar: عدس أحمر | عدس أصفر }
+  names: { en: masoor | masoor dal, fr: lentilles corail, tr: kırmızı mercimek, hi: मसूर, he: עדשים כתומות | עדשים אדומות, ar: عدس أحمر | عدس أصفر, ru: красная чечевица, uk: червона сочевиця, bg: червена леща, cs: červená čočka | beluga čočka, pl: czerwona soczewica }
 
 urad dal:
   is: lentil
@@ -145,7 +145,7 @@ split pea:
   per100g: { kcal: 118, protein: 8.3, carb: 21.1, fat: 0.4, fibre: 8.3, sugar: 2.9, sodium: 2 }
   tags: [fodmap]
   serving: 130
-  names: { en: yellow split pea | yellow pea | dried pea | marrowfat pea, fr: pois cassés | saint-germain, de: schälerbsen, nl: spliterwten, sv: gula ärtor | gråärta | gråärtor, pl: groch, cs: hrách, he: אפונה יבשה }
+  names: { en: yellow split pea | yellow pea | dried pea | marrowfat pea, fr: pois cassés | saint-germain, de: schälerbsen, nl: spliterwten, sv: gula ärtor | gråärta | gråärtor, pl: groch, cs: hrách, he: אפונה יבשה, ru: колотый горох, el: λαθούρι }
 
 lupin:
   is: legume
@@ -161,7 +161,7 @@ soy:
   per100g: { kcal: 172, protein: 18.2, carb: 8.4, fat: 9, fibre: 6, sugar: 3, sodium: 1 }
   allergens: [soy]
   serving: 30
-  names: { en: soya | soybean | soy bean | soya bean | soja | soy nuts | okara | black soybean | kuromame, es: soja | soya, fr: soja | soya, it: soia, de: soja | sojabohnen | sojaeiweiß, pt: soja, nl: soja | sojabonen | sojaeiwit | sojaeiwitten | soja-eiwit, sv: soja | sojabönor, pl: soja | sojowy | soi | białko sojowe, cs: sója | sójový | sojové boby, ru: соя | соевый | сои, uk: соя | соєвий | сої, bg: соя | соев, el: σόγια | σόγιας, tr: soya | soya fasulyesi, ar: صويا | فول الصويا, he: סויה, hi: सोया | सोयाबीन, th: ถั่วเหลือง, vi: đậu nành | đậu tương | đỗ tương | nành, id: kedelai | kacang kedelai | kedele, ms: soya | kacang soya, zh: 大豆 | 黄豆 | 黑豆 | 豆制品 | 豆渣 | 豆腐渣, ja: 大豆 | だいず | 黒豆 | おから | ソイビーンズ | ソイ | うの花, ko: 대두 | 콩 | 검은콩 | 서리태 | 비지 | 소이 | 검정콩 | 흑태 | 약콩 | 메주콩 | 백태 | 콩비지 }
+  names: { en: soya | soybean | soy bean | soya bean | soja | soy nuts | okara | black soybean | kuromame, es: soja | soya, fr: soja | soya, it: soia, de: soja | sojabohnen | sojaeiweiß, pt: soja, nl: soja | sojabonen | sojaeiwit | sojaeiwitten | soja-eiwit, sv: soja | sojabönor, pl: soja | sojowy | soi | białko sojowe | papier sojowy, cs: sója | sójový | sojové boby | sójový papír, ru: соя | соевый | сои | мамэнори | маменори | соевая бумага, uk: соя | соєвий | сої | маменорі | соєвий папір, bg: соя | соев, el: σόγια | σόγιας, tr: soya | soya fasulyesi, ar: صويا | فول الصويا, he: סויה, hi: सोया | सोयाबीन, th: ถั่วเหลือง, vi: đậu nành | đậu tương | đỗ tương | nành, id: kedelai | kacang kedelai | kedele, ms: soya | kacang soya, zh: 大豆 | 黄豆 | 黑豆 | 豆制品 | 豆渣 | 豆腐渣, ja: 大豆 | だいず | 黒豆 | おから | ソイビーンズ | ソイ | うの花, ko: 대두 | 콩 | 검은콩 | 서리태 | 비지 | 소이 | 검정콩 | 흑태 | 약콩 | 메주콩 | 백태 | 콩비지 }
 
 edamame:
   is: soy
@@ -192,7 +192,7 @@ fried tofu:
   per100g: { kcal: 270, protein: 18.8, carb: 8.9, fat: 20.2, fibre: 3.9, sugar: 2.7, sodium: 16 }
   tags: [seedOil]
   serving: 100
-  names: { en: tofu puff | aburaage | atsuage | tau pok | bean curd puff, vi: đậu rán | đậu lướt ván | đậu chiên | đậu tẩm hành, ms: tauhu pok | taufu pok | tau pok, zh: 油豆腐 | 豆泡 | 豆卜 | 豆腐泡 | 福袋, ja: 油揚げ | 厚揚げ | お揚げ | 厚揚 | 栃尾揚げ | きざみ揚げ | おあげ, ko: 유부, id: tahu pong | tahu sumedang | tahu bulat | tahu kulit | tahu goreng, he: טופו מטוגן, th: เต้าหู้พวง }
+  names: { en: tofu puff | aburaage | atsuage | tau pok | bean curd puff, vi: đậu rán | đậu lướt ván | đậu chiên | đậu tẩm hành, ms: tauhu pok | taufu pok | tau pok, zh: 油豆腐 | 豆泡 | 豆卜 | 豆腐泡 | 福袋, ja: 油揚げ | 厚揚げ | お揚げ | 厚揚 | 栃尾揚げ | きざみ揚げ | おあげ, ko: 유부, id: tahu pong | tahu sumedang | tahu bulat | tahu kulit | tahu goreng, he: טופו מטוגן, th: เต้าหู้พวง, cs: smažené tofu }
 
 pressed tofu:
   is: tofu
@@ -217,7 +217,7 @@ tofu skin:
   nearest: true
   per100g: { kcal: 145, protein: 12.7, carb: 4.4, fat: 10, fibre: 0.6, sugar: 0, sodium: 2 }
   serving: 50
-  names: { en: yuba | bean curd skin | bean curd sheet | bean curd stick | soy paper, th: ฟองเต้าหู้, vi: tàu hũ ky | váng đậu | tàu hủ ky | phù trúc | đậu hũ ky | đậu hủ ky | tàu hủ ki, id: kembang tahu | kulit tahu, ms: fucuk | fucuk goreng | foo chuk | fu chok | foo chok, zh: 腐竹 | 豆皮 | 腐皮 | 千张 | 豆腐皮 | 支竹 | 百页 | 油豆皮 | 响铃 | 响铃卷 | 枝竹 | 豆包 | 豆筋, ja: 湯葉 | ゆば, ko: 푸주 | 두부면 | 두부피 | 두유피, he: יובה | דף סויה | דפי סויה | נייר סויה }
+  names: { en: yuba | bean curd skin | bean curd sheet | bean curd stick | soy paper, th: ฟองเต้าหู้, vi: tàu hũ ky | váng đậu | tàu hủ ky | phù trúc | đậu hũ ky | đậu hủ ky | tàu hủ ki, id: kembang tahu | kulit tahu, ms: fucuk | fucuk goreng | foo chuk | fu chok | foo chok, zh: 腐竹 | 豆皮 | 腐皮 | 千张 | 豆腐皮 | 支竹 | 百页 | 油豆皮 | 响铃 | 响铃卷 | 枝竹 | 豆包 | 豆筋, ja: 湯葉 | ゆば, ko: 푸주 | 두부면 | 두부피 | 두유피, he: יובה | דף סויה | דפי סויה | נייר סויה, ru: фучжу | соевая спаржа | юба, uk: соєва спаржа | фучжу }
 
 fermented tofu:
   is: tofu
@@ -240,7 +240,7 @@ natto:
   usda: 172443
   per100g: { kcal: 211, protein: 19.4, carb: 12.7, fat: 11, fibre: 5.4, sugar: 4.9, sodium: 7 }
   serving: 45
-  names: { en: fermented soybeans, ru: натто, th: นัตโตะ, zh: 纳豆, ja: 納豆 | なっとう, ko: 낫토 | 낫또 }
+  names: { en: fermented soybeans, ru: натто, th: นัตโตะ, zh: 纳豆, ja: 納豆 | なっとう, ko: 낫토 | 낫또, uk: натто }
 
 kinako:
   is: soy
@@ -269,7 +269,7 @@ soy lecithin:
   tags: [processed]
   role: seasoning
   serving: 1
-  names: { en: soya lecithin | lecithin, es: lecitina de soja, fr: lécithine de soja, it: lecitina di soia, de: sojalecithin | sojalezithin, zh: 卵磷脂 | 大豆磷脂, ja: レシチン | 大豆レシチン, he: לציטין | לציטין סויה, tr: lesitin | soya lesitini }
+  names: { en: soya lecithin | lecithin, es: lecitina de soja, fr: lécithine de soja, it: lecitina di soia, de: sojalecithin | sojalezithin, zh: 卵磷脂 | 大豆磷脂, ja: レシチン | 大豆レシチン, he: לציטין | לציטין סויה, tr: lesitin | soya lesitini, ru: лецитин, uk: лецитин, bg: лецитин, cs: lecitin, pl: lecytyna, el: λεκιθίνη }
 
 fermented black beans:
   is: soy

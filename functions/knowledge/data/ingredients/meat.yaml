@@ -6,7 +6,7 @@ meat:
   tags: [meat]
   role: protein
   serving: 150
-  names: { en: mixed meat | assorted meats | meaty | meat lovers | gosht | daging | niku | non veg | nonveg | non vegetarian, es: carne | carnes, fr: viande, it: carne | carni, de: fleisch | fleischeinlage, pt: carne, nl: vlees | yuk | joek, sv: kött, pl: mięso | mięsny | mięsem, cs: maso | masový | masem, ru: мясо | мясной | гушт, uk: м'ясо | м'ясний, bg: месо | месен | меса, el: κρέας | κρεατικά | κρεατο | κρέατος, tr: et | etli | eti, ar: لحم | لحمة | لحوم | هبرة | راس عصفور | ميت | شرحات | عصاج, he: בשר | בשרים | בשרי | מיט | קרנה | בשר ראש, hi: मांस | मीट | गोश्त, th: เนื้อสัตว์, vi: thịt, id: daging, ms: daging campur, zh: 肉 | 肉类 | 肉多多 | 肉肉多多, ja: 肉 | ミート | お肉, ko: 고기 | 미트 | 육류 | 순살코기 }
+  names: { en: mixed meat | assorted meats | meaty | meat lovers | gosht | daging | niku | non veg | nonveg | non vegetarian, es: carne | carnes, fr: viande, it: carne | carni, de: fleisch | fleischeinlage, pt: carne, nl: vlees | yuk | joek, sv: kött, pl: mięso | mięsny | mięsem | mięsko | mięsiwo | mięsiwa, cs: maso | masový | masem, ru: мясо | мясной | гушт | тушёнка | мяско | мясцо, uk: м'ясо | м'ясний | тушонка | тушкованка | м'яско, bg: месо | месен | меса | месце | месца | мръвка | мръвки, el: κρέας | κρεατικά | κρεατο | κρέατος, tr: et | etli | eti, ar: لحم | لحمة | لحوم | هبرة | راس عصفور | ميت | شرحات | عصاج, he: בשר | בשרים | בשרי | מיט | קרנה | בשר ראש, hi: मांस | मीट | गोश्त, th: เนื้อสัตว์, vi: thịt, id: daging, ms: daging campur, zh: 肉 | 肉类 | 肉多多 | 肉肉多多, ja: 肉 | ミート | お肉, ko: 고기 | 미트 | 육류 | 순살코기 }
 
 red meat:
   is: meat
@@ -26,7 +26,7 @@ beef:
   usda: 21000100
   per100g: { kcal: 231, protein: 27.1, carb: 0, fat: 13, fibre: 0, sugar: 0, sodium: 372 }
   tags: [beef]
-  names: { en: angus | angus beef | black angus | aberdeen angus | ox | hereford | prime beef | shredded beef | sliced beef | carne de res | gyu | gyuniku | neua | nuea | beefy | black onyx | chuck roll | denver steak | teres major | shoulder tender | nua | steer | longhorn beef | dexter beef | belted galloway | charolais | limousin | piedmontese | akaushi | creekstone | niman ranch beef | ex-dairy beef | retired dairy cow | manzo | boeuf | bistro filet | petite tender | petit tender | spider steak | merlot steak | sierra steak | deckle | beef plate | beef navel | clod | beef knuckle | baron of beef | steamship round | nuer | sogogi, es: res | carne de res | vacuno | buey | vaca | añojo | novillo | cebón | rubia gallega | aguja de ternera, fr: bœuf | boeuf | charolais | génisse | taureau | bovin | pièce du boucher, it: manzo | bovino | scottona | fassona | chianina | bue | razza piemontese | razza chianina | razza marchigiana | marchigiana | podolica | vitellone | cappello del prete | reale di manzo, de: rind | rinder | rindfleisch | ochsen | rinds | färse | ochsenmaul | scherzel | schulterscherzel | grauvieh | weidemastochse | almochse | kalbin | jungrind | hochlandrind | galloway, pt: carne bovina | vaca | boi | novilho | carne de vaca | acém | coxão mole | coxão duro | patinho | músculo | lagarto | paleta bovina | baby beef | chuleta | granito | chã de dentro | bovinas | bovino | pojadouro | naco de novilho, nl: rund | rundvlees | runder | rundsvlees | ossen | bief | koe | koeien | weiderund | dubbeldoelkoe | nua | nuea | neua | ngau | ngau yuk | ngauw, sv: nötkött | oxkött | ox | biff | nötstek | nötbog | nötfilé | nötbringa | nötinnanlår | nötytterfilé | nötskav | nötgrytbitar | av nöt | på nöt | svenskt nöt | nötrulle | nötytterlår | mjölkko | kviga | stut | grillad nöt, pl: wołowina | wołowy, cs: hovězí | hovězí maso | hovädzí, ru: говядина | говяжий, uk: яловичина | яловичий, bg: говеждо | говежди, el: βοδινό | μοσχάρι | μοσχαρίσιο | μοσχαράκι | άνγκους, tr: dana | dana eti | sığır | sığır eti | kuşbaşı | kuşbaşılı | nuar | tranç | sokum | bodigo | dana kol | pençata, ar: لحم بقر | بقري | لحم بقري | بيف | بقر | لحم البقر | كندوز | أنجوس | انغوس | بلاك أنجوس, he: בקר | בשר בקר | שייטל | צלי | צלי כתף | אונטריב | ביף | פרה | שור | אנגוס | בלאק אנגוס | ויסבראטן | פילה מדומה | כתף בקר | צ'אק | דנוור | דנבר | מאנזו | בשר מפורק | צוואר בקר | אווזית, hi: बीफ़ | बीफ | गोमांस, th: เนื้อ | เนื้อวัว | วัว | โคขุน | เนื้อเปื่อย | เนื้อสด | น่องลาย | บีฟ | หนอก | เนื้อลาย | ใบพาย | งัว | ซิ้น, vi: bò | thịt bò | tái | bò tơ | bò mỹ | bò úc | bò tái | bò chín | bò tảng | bò phi lê | chín | gù bò | diềm thăn | dải thăn, id: sapi | daging sapi | tetelan | rawis | koyor | daging slice, ms: daging | daging lembu | lembu | daging salai | daging bakar | daging harimau | tetel | dging | dgg | daging batang pinang, zh: 牛肉 | 牛 | 牛肉片 | 牛肉丝 | 牛肉粒 | 黄牛 | 牛𦟌 | 吊龙 | 嫩牛 | 牛脊肉 | 上脑 | 牛上脑 | 肩峰 | 牛肩峰 | 太阳肉 | 三花趾 | 五花趾 | 匙仁 | 匙皮 | 脖仁 | 牛小排肉 | 牛肉多多 | 牛多多, ja: 牛 | 牛肉 | ビーフ | 黒毛牛 | 国産牛 | 赤身肉 | あか牛, ko: 소고기 | 쇠고기 | 비프 | 우육 | 한우 | 우민찌 | 육우 | 홍두깨 | 설도 | 우채 | 소머리 | 소뼈 | 살치 | 늑간살 | 꽃살 }
+  names: { en: angus | angus beef | black angus | aberdeen angus | ox | hereford | prime beef | shredded beef | sliced beef | carne de res | gyu | gyuniku | neua | nuea | beefy | black onyx | chuck roll | denver steak | teres major | shoulder tender | nua | steer | longhorn beef | dexter beef | belted galloway | charolais | limousin | piedmontese | akaushi | creekstone | niman ranch beef | ex-dairy beef | retired dairy cow | manzo | boeuf | bistro filet | petite tender | petit tender | spider steak | merlot steak | sierra steak | deckle | beef plate | beef navel | clod | beef knuckle | baron of beef | steamship round | nuer | sogogi, es: res | carne de res | vacuno | buey | vaca | añojo | novillo | cebón | rubia gallega | aguja de ternera, fr: bœuf | boeuf | charolais | génisse | taureau | bovin | pièce du boucher, it: manzo | bovino | scottona | fassona | chianina | bue | razza piemontese | razza chianina | razza marchigiana | marchigiana | podolica | vitellone | cappello del prete | reale di manzo, de: rind | rinder | rindfleisch | ochsen | rinds | färse | ochsenmaul | scherzel | schulterscherzel | grauvieh | weidemastochse | almochse | kalbin | jungrind | hochlandrind | galloway, pt: carne bovina | vaca | boi | novilho | carne de vaca | acém | coxão mole | coxão duro | patinho | músculo | lagarto | paleta bovina | baby beef | chuleta | granito | chã de dentro | bovinas | bovino | pojadouro | naco de novilho, nl: rund | rundvlees | runder | rundsvlees | ossen | bief | koe | koeien | weiderund | dubbeldoelkoe | nua | nuea | neua | ngau | ngau yuk | ngauw, sv: nötkött | oxkött | ox | biff | nötstek | nötbog | nötfilé | nötbringa | nötinnanlår | nötytterfilé | nötskav | nötgrytbitar | av nöt | på nöt | svenskt nöt | nötrulle | nötytterlår | mjölkko | kviga | stut | grillad nöt, pl: wołowina | wołowy, cs: hovězí | hovězí maso | hovädzí | býčí, ru: говядина | говяжий | блэк ангус | ангус | буйволятина, uk: яловичина | яловичий | яловичинка | ангус | блек ангус | воловина, bg: говеждо | говежди | блек ангъс | ангъс | биволско месо, el: βοδινό | μοσχάρι | μοσχαρίσιο | μοσχαράκι | άνγκους | βουβάλι | βουβαλίσιο | βόειο, tr: dana | dana eti | sığır | sığır eti | kuşbaşı | kuşbaşılı | nuar | tranç | sokum | bodigo | dana kol | pençata, ar: لحم بقر | بقري | لحم بقري | بيف | بقر | لحم البقر | كندوز | أنجوس | انغوس | بلاك أنجوس, he: בקר | בשר בקר | שייטל | צלי | צלי כתף | אונטריב | ביף | פרה | שור | אנגוס | בלאק אנגוס | ויסבראטן | פילה מדומה | כתף בקר | צ'אק | דנוור | דנבר | מאנזו | בשר מפורק | צוואר בקר | אווזית, hi: बीफ़ | बीफ | गोमांस, th: เนื้อ | เนื้อวัว | วัว | โคขุน | เนื้อเปื่อย | เนื้อสด | น่องลาย | บีฟ | หนอก | เนื้อลาย | ใบพาย | งัว | ซิ้น, vi: bò | thịt bò | tái | bò tơ | bò mỹ | bò úc | bò tái | bò chín | bò tảng | bò phi lê | chín | gù bò | diềm thăn | dải thăn, id: sapi | daging sapi | tetelan | rawis | koyor | daging slice, ms: daging | daging lembu | lembu | daging salai | daging bakar | daging harimau | tetel | dging | dgg | daging batang pinang, zh: 牛肉 | 牛 | 牛肉片 | 牛肉丝 | 牛肉粒 | 黄牛 | 牛𦟌 | 吊龙 | 嫩牛 | 牛脊肉 | 上脑 | 牛上脑 | 肩峰 | 牛肩峰 | 太阳肉 | 三花趾 | 五花趾 | 匙仁 | 匙皮 | 脖仁 | 牛小排肉 | 牛肉多多 | 牛多多, ja: 牛 | 牛肉 | ビーフ | 黒毛牛 | 国産牛 | 赤身肉 | あか牛, ko: 소고기 | 쇠고기 | 비프 | 우육 | 한우 | 우민찌 | 육우 | 홍두깨 | 설도 | 우채 | 소머리 | 소뼈 | 살치 | 늑간살 | 꽃살 }
 
 ground beef:
   is: beef
@@ -47,42 +47,42 @@ sirloin:
   usda: 21102150
   per100g: { kcal: 239, protein: 27.1, carb: 0, fat: 14, fibre: 0, sugar: 0, sodium: 361 }
   serving: 200
-  names: { en: sirloin steak | top sirloin | striploin | strip loin | strip steak | new york strip | ny strip | kansas city strip | sirloin tips | steak tips | tri-tip | contre-filet | kc strip | new york steak | ny steak | shell steak | club steak | manhattan cut | baseball steak | baseball cut | prime strip | bone-in strip | wagyu strip | angus strip | sirloin strip | culotte | culotte steak | strip sirloin | dry aged strip | faux filet, es: lomo bajo | bife angosto, fr: faux-filet | contre-filet | aloyau, it: controfiletto | lombata, de: rumpsteak | beiried | lendensteak, pt: contrafilé | vazia | contra filé, nl: lendebiefstuk, sv: ryggbiff | lövbiff | biffrad | utskuren biff, pl: rostbef, cs: roštěná | nízký roštěnec | roštěnka, ru: стриплойн | стейк нью-йорк, uk: стриплойн, bg: контрафиле, el: κόντρα φιλέτο, tr: kontrfile, ar: سيرلوين | ستربلوين | سينتا | نيويورك ستيك, he: סינטה | סירלוין | ניו יורק סטייק | סטריפ סטייק, hi: सरलॉइन, th: เซอร์ลอยน์ | เนื้อสันนอก, vi: thăn ngoại | thăn, id: has luar, ms: daging pinggang, zh: 西冷 | 沙朗 | 外脊, ja: サーロイン | 牛ロース, ko: 등심 | 채끝 }
+  names: { en: sirloin steak | top sirloin | striploin | strip loin | strip steak | new york strip | ny strip | kansas city strip | sirloin tips | steak tips | tri-tip | contre-filet | kc strip | new york steak | ny steak | shell steak | club steak | manhattan cut | baseball steak | baseball cut | prime strip | bone-in strip | wagyu strip | angus strip | sirloin strip | culotte | culotte steak | strip sirloin | dry aged strip | faux filet, es: lomo bajo | bife angosto, fr: faux-filet | contre-filet | aloyau, it: controfiletto | lombata, de: rumpsteak | beiried | lendensteak, pt: contrafilé | vazia | contra filé, nl: lendebiefstuk, sv: ryggbiff | lövbiff | biffrad | utskuren biff, pl: rostbef, cs: roštěná | nízký roštěnec | roštěnka, ru: стриплойн | стейк нью-йорк | тонкий край, uk: стриплойн | стріплойн | стейк нью-йорк, bg: контрафиле, el: κόντρα φιλέτο | κόντρα, tr: kontrfile, ar: سيرلوين | ستربلوين | سينتا | نيويورك ستيك, he: סינטה | סירלוין | ניו יורק סטייק | סטריפ סטייק, hi: सरलॉइन, th: เซอร์ลอยน์ | เนื้อสันนอก, vi: thăn ngoại | thăn, id: has luar, ms: daging pinggang, zh: 西冷 | 沙朗 | 外脊, ja: サーロイン | 牛ロース, ko: 등심 | 채끝 }
 
 ribeye:
   is: beef
   usda: 21101170
   per100g: { kcal: 260, protein: 25, carb: 0, fat: 17.7, fibre: 0, sugar: 0, sodium: 362 }
   serving: 250
-  names: { en: rib eye | ribeye steak | rib eye steak | rib steak | scotch fillet | entrecote | delmonico | tomahawk | cowboy steak | cube roll | rib of beef | spinalis | ribeye cap | rib cap | cote de boeuf | côte de bœuf | cowboy ribeye | bone-in rib | txuleta | chuleton | costata | prime rib steak | ribeye filet, es: entrecot | chuletón | ojo de bife | lomo alto | bife ancho | txuleta | txuletón | villagodio, fr: entrecôte | côte de bœuf | noix d'entrecôte, it: costata, de: entrecôte | hochrippe | rostbraten, pt: entrecôte | ancho | costeletão, nl: entrecote | côte à l'os, sv: entrecôte, pl: antrykot, cs: vysoký roštěnec, ru: рибай | антрекот | томагавк, uk: рібай | антрекот, bg: рибай | антрекот, el: σπαλομπριζόλα, tr: antrikot | dana pirzola | dallas steak, ar: ريب آي | انتركوت | توماهوك, he: אנטריקוט | אנטרקוט | פריים ריב | ריב איי | טומהוק | ורד הצלע | עין האנטריקוט, hi: रिबआई, th: ริบอาย | ริปอาย, vi: thăn lưng, id: lamusir, ms: ribeye, zh: 肉眼 | 眼肉 | 肋眼, ja: リブロース | リブアイ, ko: 꽃등심 | 립아이 | 토마호크 }
+  names: { en: rib eye | ribeye steak | rib eye steak | rib steak | scotch fillet | entrecote | delmonico | tomahawk | cowboy steak | cube roll | rib of beef | spinalis | ribeye cap | rib cap | cote de boeuf | côte de bœuf | cowboy ribeye | bone-in rib | txuleta | chuleton | costata | prime rib steak | ribeye filet, es: entrecot | chuletón | ojo de bife | lomo alto | bife ancho | txuleta | txuletón | villagodio, fr: entrecôte | côte de bœuf | noix d'entrecôte, it: costata, de: entrecôte | hochrippe | rostbraten, pt: entrecôte | ancho | costeletão, nl: entrecote | côte à l'os, sv: entrecôte, pl: antrykot, cs: vysoký roštěnec, ru: рибай | антрекот | томагавк | ковбой стейк | стейк ковбой, uk: рібай | антрекот | томагавк | ковбой стейк, bg: рибай | антрекот | томахоук, el: σπαλομπριζόλα | ριμπάι | τόμαχοκ, tr: antrikot | dana pirzola | dallas steak, ar: ريب آي | انتركوت | توماهوك, he: אנטריקוט | אנטרקוט | פריים ריב | ריב איי | טומהוק | ורד הצלע | עין האנטריקוט, hi: रिबआई, th: ริบอาย | ริปอาย, vi: thăn lưng, id: lamusir, ms: ribeye, zh: 肉眼 | 眼肉 | 肋眼, ja: リブロース | リブアイ, ko: 꽃등심 | 립아이 | 토마호크 }
 
 t-bone:
   is: beef
   usda: 21103150
   per100g: { kcal: 252, protein: 26.2, carb: 0, fat: 15.6, fibre: 0, sugar: 0, sodium: 372 }
   serving: 280
-  names: { en: t-bone steak | porterhouse | porterhouse steak, ru: ти-бон | тибон, th: ทีโบน, zh: 丁骨, ja: ティーボーン, ko: 티본, he: טי בון | פורטרהאוס, ar: تي بون, tr: tibon }
+  names: { en: t-bone steak | porterhouse | porterhouse steak, ru: ти-бон | тибон | т-бон | портерхаус, th: ทีโบน, zh: 丁骨, ja: ティーボーン, ko: 티본, he: טי בון | פורטרהאוס, ar: تي بون, tr: tibon, uk: ті-бон | портерхаус, bg: ти-бон, el: τιμπόουν }
 
 rump:
   is: beef
   usda: 21102140
   per100g: { kcal: 166, protein: 29.7, carb: 0, fat: 4.3, fibre: 0, sugar: 0, sodium: 382 }
   serving: 200
-  names: { en: rump steak | round steak | top round | topside | silverside | eye of round | minute steak | cube steak, es: cuadril | redondo de ternera | nalga | peceto | colita de cuadril | tapilla | babilla, fr: rumsteck | rumsteak, it: scamone | girello, de: hüftsteak | rinderhüfte | bürgermeisterstück | hüferscherzel | hüfte | huft | hüferl, pt: alcatra | maminha, nl: kogelbiefstuk, ja: ランプ | シンシン | ラムシン | トモサンカク, ko: 우둔 | 홍두깨살, sv: rostas | rostbiffslock | fransyska | rumpstek, cs: květová špička | hovězí zadní | hovězí ořech | telecí ořech | ořech z býčka, pl: ligawa }
+  names: { en: rump steak | round steak | top round | topside | silverside | eye of round | minute steak | cube steak, es: cuadril | redondo de ternera | nalga | peceto | colita de cuadril | tapilla | babilla, fr: rumsteck | rumsteak, it: scamone | girello, de: hüftsteak | rinderhüfte | bürgermeisterstück | hüferscherzel | hüfte | huft | hüferl, pt: alcatra | maminha, nl: kogelbiefstuk, ja: ランプ | シンシン | ラムシン | トモサンカク, ko: 우둔 | 홍두깨살, sv: rostas | rostbiffslock | fransyska | rumpstek, cs: květová špička | hovězí zadní | hovězí ořech | telecí ořech | ořech z býčka | ořech hovězí, pl: ligawa | zrazowa | krzyżowa, ru: кострец | огузок | рамп, uk: огузок | кострець, bg: шол | рамп, el: κιλότο | νουά | τρανς }
 
 flank steak:
   is: beef
   usda: 21101160
   per100g: { kcal: 243, protein: 29.1, carb: 0, fat: 14.1, fibre: 0, sugar: 0, sodium: 370 }
   serving: 170
-  names: { en: flank | bavette | flap steak | london broil, es: vacío | falda | sobrebarriga | matambre | tapa de asado, fr: bavette | araignée, pt: fraldinha, ru: фланк, vi: nạm, ja: カイノミ, ko: 치마살 | 업진살 | 제비추리, cs: pupek | hovězí pupek, sv: flankstek, nl: vanglap, he: ואסיו | פלאנק | בבט }
+  names: { en: flank | bavette | flap steak | london broil, es: vacío | falda | sobrebarriga | matambre | tapa de asado, fr: bavette | araignée, pt: fraldinha, ru: фланк, vi: nạm, ja: カイノミ, ko: 치마살 | 업진살 | 제비추리, cs: pupek | hovězí pupek, sv: flankstek, nl: vanglap, he: ואסיו | פלאנק | בבט, uk: фланк, bg: фланк, pl: łata wołowa | bavette, el: λάπα }
 
 skirt steak:
   is: beef
   usda: 173395
   per100g: { kcal: 245, protein: 29.4, carb: 0, fat: 14.2, fibre: 0, sugar: 0, sodium: 63 }
   serving: 170
-  names: { en: arrachera | harami | outside skirt | skirt, es: entraña | arrachera, fr: hampe, ru: мачете | скерт, ja: ハラミ | はらみ, ko: 안창살, cs: bránice, el: διάφραγμα, it: diaframma, he: סקירט | סרעפת }
+  names: { en: arrachera | harami | outside skirt | skirt, es: entraña | arrachera, fr: hampe, ru: мачете | скерт, ja: ハラミ | はらみ, ko: 안창살, cs: bránice, el: διάφραγμα, it: diaframma, he: סקירט | סרעפת, uk: скерт | мачете }
 
 hanger steak:
   is: beef
@@ -90,14 +90,14 @@ hanger steak:
   nearest: true
   per100g: { kcal: 243, protein: 29.1, carb: 0, fat: 14.1, fibre: 0, sugar: 0, sodium: 370 }
   serving: 180
-  names: { en: onglet | butcher's steak | hanger, fr: onglet, nl: longhaas, he: נתח קצבים | אונגלה, ja: サガリ, ko: 토시살, cs: veverka }
+  names: { en: onglet | butcher's steak | hanger, fr: onglet, nl: longhaas, he: נתח קצבים | אונגלה, ja: サガリ, ko: 토시살, cs: veverka, ru: стейк мясника, pl: świeca wołowa | stek rzeźnika }
 
 flat iron:
   is: beef
   usda: 169479
   per100g: { kcal: 210, protein: 27.6, carb: 0, fat: 11.1, fibre: 0, sugar: 0, sodium: 85 }
   serving: 180
-  names: { en: flat iron steak | flatiron | top blade | featherblade | oyster blade | blade steak, zh: 板腱 | 匙柄 | 板健, ja: ミスジ, ko: 부채살 | 살치살, he: פלאט איירון }
+  names: { en: flat iron steak | flatiron | top blade | featherblade | oyster blade | blade steak, zh: 板腱 | 匙柄 | 板健, ja: ミスジ, ko: 부채살 | 살치살, he: פלאט איירון, ru: топ блейд | флэт айрон, uk: топ блейд }
 
 picanha:
   is: beef
@@ -105,7 +105,7 @@ picanha:
   nearest: true
   per100g: { kcal: 262, protein: 26.2, carb: 0, fat: 16.7, fibre: 0, sugar: 0, sodium: 361 }
   serving: 200
-  names: { en: rump cap | sirloin cap | coulotte, es: picaña, pt: picanha, ru: пиканья, ja: イチボ, he: פיקניה, ar: بيكانيا }
+  names: { en: rump cap | sirloin cap | coulotte, es: picaña, pt: picanha, ru: пиканья, ja: イチボ, he: פיקניה, ar: بيكانيا, uk: піканья, bg: пиканя, el: πικάνια }
 
 brisket:
   is: beef
@@ -124,13 +124,13 @@ beef shank:
   is: beef
   usda: 169442
   per100g: { kcal: 201, protein: 33.7, carb: 0, fat: 6.4, fibre: 0, sugar: 0, sodium: 64 }
-  names: { en: beef shin | shin of beef | gravy beef, es: morcillo | chambarete, fr: jarret de bœuf, de: beinscheibe, cs: kližka, vi: bắp bò | bắp hoa | lõi rùa | bò bắp | tái bắp, id: sengkel, zh: 牛腱 | 牛展 | 腱子 | 腱子肉 | 金钱腱 | 牛花腱 | 花腱, ja: 牛すね, ko: 사태 | 아롱사태, pt: chambaril, pl: pręga, ru: голяшка, he: שריר | בשר שריר, tr: dana incik }
+  names: { en: beef shin | shin of beef | gravy beef, es: morcillo | chambarete, fr: jarret de bœuf, de: beinscheibe, cs: kližka, vi: bắp bò | bắp hoa | lõi rùa | bò bắp | tái bắp, id: sengkel, zh: 牛腱 | 牛展 | 腱子 | 腱子肉 | 金钱腱 | 牛花腱 | 花腱, ja: 牛すね, ko: 사태 | 아롱사태, pt: chambaril, pl: pręga, ru: голяшка, he: שריר | בשר שריר, tr: dana incik, uk: яловича гомілка, bg: телешки джолан, el: μοσχαρίσιο κότσι | ποντίκι }
 
 beef chuck:
   is: beef
   usda: 21101140
   per100g: { kcal: 225, protein: 26, carb: 0.2, fat: 13.4, fibre: 0, sugar: 0, sodium: 380 }
-  names: { en: chuck | chuck steak | stewing beef | braising steak | beef tips | zabuton, fr: paleron | macreuse | basse côte | gîte | jumeau, nl: sukade | riblap | runderlap | sucade | sukadelap | stooflap, sv: högrev, ja: 肩ロース | ザブトン, vi: lõi vai | nạc vai bò | lõi vai bò | cổ bò, ko: 척아이롤, es: aguja, cs: falešná svíčková }
+  names: { en: chuck | chuck steak | stewing beef | braising steak | beef tips | zabuton, fr: paleron | macreuse | basse côte | gîte | jumeau, nl: sukade | riblap | runderlap | sucade | sukadelap | stooflap, sv: högrev, ja: 肩ロース | ザブトン, vi: lõi vai | nạc vai bò | lõi vai bò | cổ bò, ko: 척아이롤, es: aguja, cs: falešná svíčková, ru: чак ролл | стейк денвер, uk: чак рол, el: σπάλα μοσχαρίσια }
 
 beef cheek:
   is: beef
@@ -153,7 +153,7 @@ wagyu:
   usda: 21101180
   nearest: true
   per100g: { kcal: 289, protein: 23.5, carb: 0, fat: 21.6, fibre: 0, sugar: 0, sodium: 361 }
-  names: { en: wagyu beef | kobe beef | kobe | a5 | miyazaki | snake river farms | mishima | american kobe | kagoshima beef, ru: вагю, ar: واغيو, th: วากิว, zh: 和牛, ja: 和牛 | 黒毛和牛 | 神戸牛 | 松阪牛 | 近江牛 | 飛騨牛 | 米沢牛 | 佐賀牛, ko: 와규, vi: bò kobe | bò wagyu, he: וואגיו | קובי ביף }
+  names: { en: wagyu beef | kobe beef | kobe | a5 | miyazaki | snake river farms | mishima | american kobe | kagoshima beef, ru: вагю, ar: واغيو, th: วากิว, zh: 和牛, ja: 和牛 | 黒毛和牛 | 神戸牛 | 松阪牛 | 近江牛 | 飛騨牛 | 米沢牛 | 佐賀牛, ko: 와규, vi: bò kobe | bò wagyu, he: וואגיו | קובי ביף, uk: вагю, bg: вагю | уагю, el: γουάγκιου }
 
 oxtail:
   is: beef
@@ -172,14 +172,14 @@ veal shank:
   usda: 172569
   per100g: { kcal: 191, protein: 31.5, carb: 0, fat: 6.2, fibre: 0, sugar: 0, sodium: 93 }
   serving: 200
-  names: { en: veal shin | veal knuckle, es: jarrete, fr: jarret de veau, it: stinco di vitello, de: kalbshaxe, nl: kalfsschenkel, pl: gicz cielęca | gicz }
+  names: { en: veal shin | veal knuckle, es: jarrete, fr: jarret de veau, it: stinco di vitello, de: kalbshaxe, nl: kalfsschenkel, pl: gicz cielęca | gicz, ru: телячья голяшка, cs: telecí kolínko }
 
 pork:
   is: red meat
   usda: 22000100
   per100g: { kcal: 192, protein: 27.1, carb: 0, fat: 8.7, fibre: 0, sugar: 0, sodium: 348 }
   tags: [pork]
-  names: { en: pig | hog | kurobuta | berkshire pork | iberico pork | iberian pork | duroc | shredded pork | buta | butaniku | baboy | moo | mangalitsa | mangalica | red wattle | ossabaw | tamworth | old spot | gloucester old spot | middle white | saddleback | iberico | swine | oink | porky | piggy | whole hog | hog roast | maiale | cochon | pig's head | pig tail | porker | pork picnic | bath chap | shirobuta, es: cerdo | puerco | chancho | cochino | cerdo ibérico | magro | magra | ibérico de bellota | castañuelas | castañetas | sorpresa ibérica, fr: porc | cochon | kintoa, it: maiale | suino | cinta senese | maialetto | tonno del chianti | cinta, de: schwein | schweine | schweinefleisch | schweins | sau | schweinernes | kachelfleisch | säuli | duroc, pt: porco | suíno | carne de porco | porco preto, nl: varken | varkens | varkensvlees | moe, sv: fläsk | fläskkött | gris, pl: wieprzowina | wieprzowy, cs: vepřové | vepřový | vepřo | kýta | vepřový ořech | bravčový | pašík, ru: свинина | свиной, uk: свинина | свинячий | свинний, bg: свинско | свински | св, el: χοιρινό | χοιρινός, tr: domuz | domuz eti, ar: لحم خنزير | خنزير, he: חזיר | בשר לבן | פורק, hi: पोर्क | सूअर का मांस, th: หมู | เนื้อหมู | หมูชิ้น | หมูนุ่ม | หมูเด้ง | หมูหมัก | หมูบะช่อ | บะช่อ | คุโรบูตะ | หมูสไลด์ | พอร์ค | คุโรบุตะ | บูตะ | หมุ | จิ้น, vi: heo | lợn | thịt heo | thịt lợn | thịt nạc | heo mọi | lợn mán | heo tộc | lợn bản | nạc | lợn mường | lợn cắp nách | heo đen | thịt luộc | thịt mông, id: babi | daging babi | saksang, ms: babi | khinzir, zh: 猪肉 | 猪 | 肉丝 | 肉片 | 瘦肉 | 肉丁 | 豚肉 | 鲜肉 | 黑猪 | 土猪 | 猪展 | 梅头 | 肉糜 | 咸猪肉 | 黑豚 | 臀尖 | 燥子 | 肉臊 | 拆骨肉 | 剔骨肉 | 猪脸 | 缸子肉 | 架子肉 | 白肉 | 方肉 | 猪肉多多, ja: 豚 | 豚肉 | ポーク | ぶた | ブタ | 黒豚 | 三元豚 | とん | もち豚 | あぐー | イベリコ | イベリコ豚, ko: 돼지 | 돼지고기 | 돈육 | 포크 | 흑돼지 | 돈 | 한돈 | 돈민찌 | 전지 | 후지 | 돈사태 | 돈채 | 뒷고기 | 육 | 살코기 | 주먹고기 | 덜미살 | 꼬들살 | 돈전지 | 돈후지 | 암퇘지 }
+  names: { en: pig | hog | kurobuta | berkshire pork | iberico pork | iberian pork | duroc | shredded pork | buta | butaniku | baboy | moo | mangalitsa | mangalica | red wattle | ossabaw | tamworth | old spot | gloucester old spot | middle white | saddleback | iberico | swine | oink | porky | piggy | whole hog | hog roast | maiale | cochon | pig's head | pig tail | porker | pork picnic | bath chap | shirobuta, es: cerdo | puerco | chancho | cochino | cerdo ibérico | magro | magra | ibérico de bellota | castañuelas | castañetas | sorpresa ibérica, fr: porc | cochon | kintoa, it: maiale | suino | cinta senese | maialetto | tonno del chianti | cinta, de: schwein | schweine | schweinefleisch | schweins | sau | schweinernes | kachelfleisch | säuli | duroc, pt: porco | suíno | carne de porco | porco preto, nl: varken | varkens | varkensvlees | moe, sv: fläsk | fläskkött | gris, pl: wieprzowina | wieprzowy | świnka | mangalica, cs: vepřové | vepřový | vepřo | kýta | vepřový ořech | bravčový | pašík | vepřík | prasátko | přeštík | mangalica, ru: свинина | свиной | свининка | поросятина | хрюшка, uk: свинина | свинячий | свинний | свина | свинка | свининка, bg: свинско | свински | св, el: χοιρινό | χοιρινός | γουρουνάκι | μαύρος χοίρος | χοίρος, tr: domuz | domuz eti, ar: لحم خنزير | خنزير, he: חזיר | בשר לבן | פורק, hi: पोर्क | सूअर का मांस, th: หมู | เนื้อหมู | หมูชิ้น | หมูนุ่ม | หมูเด้ง | หมูหมัก | หมูบะช่อ | บะช่อ | คุโรบูตะ | หมูสไลด์ | พอร์ค | คุโรบุตะ | บูตะ | หมุ | จิ้น, vi: heo | lợn | thịt heo | thịt lợn | thịt nạc | heo mọi | lợn mán | heo tộc | lợn bản | nạc | lợn mường | lợn cắp nách | heo đen | thịt luộc | thịt mông, id: babi | daging babi | saksang, ms: babi | khinzir, zh: 猪肉 | 猪 | 肉丝 | 肉片 | 瘦肉 | 肉丁 | 豚肉 | 鲜肉 | 黑猪 | 土猪 | 猪展 | 梅头 | 肉糜 | 咸猪肉 | 黑豚 | 臀尖 | 燥子 | 肉臊 | 拆骨肉 | 剔骨肉 | 猪脸 | 缸子肉 | 架子肉 | 白肉 | 方肉 | 猪肉多多, ja: 豚 | 豚肉 | ポーク | ぶた | ブタ | 黒豚 | 三元豚 | とん | もち豚 | あぐー | イベリコ | イベリコ豚, ko: 돼지 | 돼지고기 | 돈육 | 포크 | 흑돼지 | 돈 | 한돈 | 돈민찌 | 전지 | 후지 | 돈사태 | 돈채 | 뒷고기 | 육 | 살코기 | 주먹고기 | 덜미살 | 꼬들살 | 돈전지 | 돈후지 | 암퇘지 }
 
 ground pork:
   is: pork
@@ -193,7 +193,7 @@ pork belly:
   usda: 22708020
   per100g: { kcal: 404, protein: 26.6, carb: 0, fat: 32.2, fibre: 0, sugar: 0, sodium: 448 }
   serving: 140
-  names: { en: belly pork | belly of pork | side pork | butabara | rillons, es: panceta | panza de cerdo | tocino ibérico | cansalada, fr: poitrine de porc, it: pancia di maiale | pancia di maialino | pancia di suino, de: schweinebauch | bauchfleisch | wammerl | schweinsbauch, pt: barriga de porco | entremeada, nl: buikspek | varkensbuik | speklap | speklapjes | fo lam, sv: sidfläsk | fläsksida | grissida | rimmat fläsk, pl: boczek wieprzowy, cs: bůček | vepřový bok, ru: свиная грудинка | грудинка, uk: свиняча грудинка | підчеревина | бочок | почеревина | підчеревок, bg: свински гърди | гърдички | сланинка, el: πανσέτα | πανσετάκια, tr: domuz göbeği, ar: بطن الخنزير, he: בטן חזיר | פורק בלי, hi: पोर्क बेली, th: หมูสามชั้น | สามชั้น, vi: ba chỉ | ba rọi | thịt ba chỉ | ba rọi heo | ba chỉ heo | ba chỉ lợn, id: samcan, ms: perut babi, zh: 五花肉 | 五花 | 腩肉 | 三层肉 | 猪腩, ja: 豚バラ | 豚ばら | バラ, ko: 삼겹 | 오겹살 | 대패삼겹 | 대패 | 오겹 | 냉삼 | 통삼겹 | 목삼겹 | 벌집삼겹 | 삽겹살 }
+  names: { en: belly pork | belly of pork | side pork | butabara | rillons, es: panceta | panza de cerdo | tocino ibérico | cansalada, fr: poitrine de porc, it: pancia di maiale | pancia di maialino | pancia di suino, de: schweinebauch | bauchfleisch | wammerl | schweinsbauch, pt: barriga de porco | entremeada, nl: buikspek | varkensbuik | speklap | speklapjes | fo lam, sv: sidfläsk | fläsksida | grissida | rimmat fläsk, pl: boczek wieprzowy, cs: bůček | vepřový bok | bok | bůčkový, ru: свиная грудинка | грудинка | пузанина | брюшина, uk: свиняча грудинка | підчеревина | бочок | почеревина | підчеревок | грудинка | почеревок, bg: свински гърди | гърдички | сланинка, el: πανσέτα | πανσετάκια, tr: domuz göbeği, ar: بطن الخنزير, he: בטן חזיר | פורק בלי, hi: पोर्क बेली, th: หมูสามชั้น | สามชั้น, vi: ba chỉ | ba rọi | thịt ba chỉ | ba rọi heo | ba chỉ heo | ba chỉ lợn, id: samcan, ms: perut babi, zh: 五花肉 | 五花 | 腩肉 | 三层肉 | 猪腩, ja: 豚バラ | 豚ばら | バラ, ko: 삼겹 | 오겹살 | 대패삼겹 | 대패 | 오겹 | 냉삼 | 통삼겹 | 목삼겹 | 벌집삼겹 | 삽겹살 }
 
 pork loin:
   is: pork
@@ -219,7 +219,7 @@ pork shoulder:
   is: pork
   usda: 167844
   per100g: { kcal: 292, protein: 23.3, carb: 0, fat: 21.4, fibre: 0, sugar: 0, sodium: 68 }
-  names: { en: pork butt | boston butt | shoulder of pork | pork leg | leg of pork, es: paleta de cerdo | lacón | maciza | cabecero | espaldilla, fr: épaule de porc | palette de porc, it: spalla di maiale, de: schweineschulter | schulter, sv: fläskbog | grisbog | picnicbog, pl: łopatka, cs: vepřová plec | plec | výpečky | vepřové výpečky | vrabec | vrabci | plecko, ru: свиная лопатка, zh: 前腿肉, ko: 앞다리살 | 앞다리 | 뒷다리 | 뒷다리살, bg: свинска плешка | плешка, nl: varkensschouder, pt: pernil, uk: лопатка }
+  names: { en: pork butt | boston butt | shoulder of pork | pork leg | leg of pork, es: paleta de cerdo | lacón | maciza | cabecero | espaldilla, fr: épaule de porc | palette de porc, it: spalla di maiale, de: schweineschulter | schulter, sv: fläskbog | grisbog | picnicbog, pl: łopatka, cs: vepřová plec | plec | výpečky | vepřové výpečky | vrabec | vrabci | plecko, ru: свиная лопатка, zh: 前腿肉, ko: 앞다리살 | 앞다리 | 뒷다리 | 뒷다리살, bg: свинска плешка | плешка, nl: varkensschouder, pt: pernil, uk: лопатка, el: χοιρινή σπάλα | σπάλα }
 
 pork neck:
   is: pork
@@ -227,14 +227,14 @@ pork neck:
   nearest: true
   per100g: { kcal: 247, protein: 25.9, carb: 0, fat: 15.1, fibre: 0, sugar: 0, sodium: 317 }
   serving: 170
-  names: { en: pork collar | pork scotch | presa | pluma | secreto, es: secreto | presa ibérica | pluma ibérica | secreto ibérico | bondiola | lagarto ibérico | presa | pluma | lagarto | abanico, fr: échine | araignée de porc, it: coppa di maiale | scamerita, de: schweinenacken | nackensteak | schopf | halsgrat | schweinekamm | schopfbraten | kammsteak | halssteak | schweinehals | nacken | kamm, pt: cachaço | secretos | plumas | suã | pescoço, nl: procureur | varkensnek, sv: karré | fläskkarré, pl: karkówka | karczek, cs: krkovice | krkovička, ru: свиная шея | шейка | свиной шеи | ошеек | шея | шеи, uk: ошийок | свиняча шия | шия | шиї, bg: свински врат | вратна пържола | врат | вратна | св врат, el: χοιρινός λαιμός | λαιμός, tr: domuz boynu, ar: رقبة خنزير, he: צוואר חזיר, hi: पोर्क नेक, th: คอหมู | สันคอ | สันคอหมู, vi: nạc vai | nạc dăm, id: kapsim, ms: leher babi, zh: 梅花肉 | 猪颈肉 | 松阪猪 | 梅肉, ja: 豚肩ロース, ko: 목살 | 항정살 | 갈매기살 | 가브리살 | 항정 }
+  names: { en: pork collar | pork scotch | presa | pluma | secreto, es: secreto | presa ibérica | pluma ibérica | secreto ibérico | bondiola | lagarto ibérico | presa | pluma | lagarto | abanico, fr: échine | araignée de porc, it: coppa di maiale | scamerita, de: schweinenacken | nackensteak | schopf | halsgrat | schweinekamm | schopfbraten | kammsteak | halssteak | schweinehals | nacken | kamm, pt: cachaço | secretos | plumas | suã | pescoço, nl: procureur | varkensnek, sv: karré | fläskkarré, pl: karkówka | karczek, cs: krkovice | krkovička | krk | vepřový krk, ru: свиная шея | шейка | свиной шеи | ошеек | шея | шеи, uk: ошийок | свиняча шия | шия | шиї | шийка, bg: свински врат | вратна пържола | врат | вратна | св врат, el: χοιρινός λαιμός | λαιμός, tr: domuz boynu, ar: رقبة خنزير, he: צוואר חזיר, hi: पोर्क नेक, th: คอหมู | สันคอ | สันคอหมู, vi: nạc vai | nạc dăm, id: kapsim, ms: leher babi, zh: 梅花肉 | 猪颈肉 | 松阪猪 | 梅肉, ja: 豚肩ロース, ko: 목살 | 항정살 | 갈매기살 | 가브리살 | 항정 }
 
 pork cheek:
   is: pork
   usda: 22201110
   nearest: true
   per100g: { kcal: 264, protein: 25.2, carb: 0, fat: 17.4, fibre: 0, sugar: 0, sodium: 316 }
-  names: { en: pig cheek | pig's cheek | pork jowl | tontoro | jowl | hangjungsal | hangjeongsal, es: carrillera | galta | galtes, fr: joue de porc, it: guancia di maiale | guancetta | guancette, de: schweinebäckchen, pt: bochechas, nl: varkenswang, zh: 猪头肉 | 嘴边肉, ja: 豚トロ | トントロ | かしら | とんとろ, vi: má heo | nọng heo | nọng | má lợn, cs: líčka | vepřová líčka, bg: свински бузи | свински бузки, sv: griskind | fläskkind, pl: policzki wieprzowe }
+  names: { en: pig cheek | pig's cheek | pork jowl | tontoro | jowl | hangjungsal | hangjeongsal, es: carrillera | galta | galtes, fr: joue de porc, it: guancia di maiale | guancetta | guancette, de: schweinebäckchen, pt: bochechas, nl: varkenswang, zh: 猪头肉 | 嘴边肉, ja: 豚トロ | トントロ | かしら | とんとろ, vi: má heo | nọng heo | nọng | má lợn, cs: líčka | vepřová líčka, bg: свински бузи | свински бузки, sv: griskind | fläskkind, pl: policzki wieprzowe, ru: свиные щёчки | щековина, uk: свинячі щічки | щоковина, el: χοιρινά μάγουλα }
 
 pork ribs:
   is: pork
@@ -261,7 +261,7 @@ pig trotter:
   is: pork
   usda: 22707010
   per100g: { kcal: 236, protein: 21.8, carb: 0, fat: 15.9, fibre: 0, sugar: 0, sodium: 380 }
-  names: { en: trotter | pig's trotter | pig feet | pig's feet | pork feet | pork trotter, es: manitas de cerdo | manitas, fr: pied de porc | pied de cochon, de: schweinefüße, pt: pezinhos | pé de porco, vi: móng giò | móng | móng heo | khoanh giò | giò móng | chân giò heo | bắp giò | dựng heo, zh: 猪蹄 | 猪手 | 猪脚 | 蹄花 | 蹄 | 美容蹄 | 牛蹄 | 羊蹄, ja: 豚足 | てびち, ko: 돼지족 | 매운족 | 앞족 | 뒷족 | 왕족 | 냉채족, pl: nóżki, bg: свински крачета | крачета, sv: grisfötter }
+  names: { en: trotter | pig's trotter | pig feet | pig's feet | pork feet | pork trotter, es: manitas de cerdo | manitas, fr: pied de porc | pied de cochon, de: schweinefüße, pt: pezinhos | pé de porco, vi: móng giò | móng | móng heo | khoanh giò | giò móng | chân giò heo | bắp giò | dựng heo, zh: 猪蹄 | 猪手 | 猪脚 | 蹄花 | 蹄 | 美容蹄 | 牛蹄 | 羊蹄, ja: 豚足 | てびち, ko: 돼지족 | 매운족 | 앞족 | 뒷족 | 왕족 | 냉채족, pl: nóżki, bg: свински крачета | крачета, sv: grisfötter, ru: свиные ножки, uk: ратиці | свинячі ніжки, cs: vepřové nožičky, el: ποδαράκια }
 
 pig ear:
   is: pork
@@ -269,7 +269,7 @@ pig ear:
   per100g: { kcal: 236, protein: 26.2, carb: 0, fat: 13.8, fibre: 0, sugar: 0, sodium: 364 }
   tags: [offal]
   serving: 80
-  names: { en: pig's ear | pork ear, es: oreja, pt: orelha, ru: свиные уши, uk: свинячі вуха | вуха, bg: свински уши | уши | ушички, vi: tai heo | tai | tai lợn | lỗ tai heo | mũi heo, zh: 猪耳 | 耳丝 | 耳尖 | 耳片 | 猪耳朵 | 顺风耳, ja: ミミガー, th: หูหมู }
+  names: { en: pig's ear | pork ear, es: oreja, pt: orelha, ru: свиные уши, uk: свинячі вуха | вуха, bg: свински уши | уши | ушички, vi: tai heo | tai | tai lợn | lỗ tai heo | mũi heo, zh: 猪耳 | 耳丝 | 耳尖 | 耳片 | 猪耳朵 | 顺风耳, ja: ミミガー, th: หูหมู, cs: vepřová ouška, pl: uszy wieprzowe }
 
 pork rind:
   is: pork
@@ -277,7 +277,7 @@ pork rind:
   per100g: { kcal: 544, protein: 61.3, carb: 0, fat: 31.3, fibre: 0, sugar: 0, sodium: 1818 }
   role: topping
   serving: 20
-  names: { en: crackling | pork crackling | pork scratchings | pork skin | cracklins | chicharrón | chicharon | cracklings | cracklin | scratchings | pork puffs | gratons, es: cortezas de cerdo | cueritos, fr: couenne | grattons, it: cotenna | ciccioli | cotiche | cicoli, de: grieben | grammeln | schwarte, pt: couratos | pele de porco | torresmo | pururuca, nl: kaantjes | zwoerd, sv: fläsksvål | svål, pl: skwarki | skwarkami | okrasa | okraszone | omasta, cs: škvarky, ru: шкварки, uk: шкварки, bg: пръжки | джумерки, el: χοιρινή πέτσα, tr: domuz derisi, ar: جلد الخنزير, he: עור חזיר, hi: पोर्क रिंड, th: แคบหมู | หนังหมู | กากหมู | แคปหมู | หมูกระจก | หนังปอง | แคบควาย, vi: bì | da heo | tóp mỡ, id: kulit babi, ms: kulit babi, zh: 猪皮 | 油渣 | 肉皮, ja: 豚皮 }
+  names: { en: crackling | pork crackling | pork scratchings | pork skin | cracklins | chicharrón | chicharon | cracklings | cracklin | scratchings | pork puffs | gratons, es: cortezas de cerdo | cueritos, fr: couenne | grattons, it: cotenna | ciccioli | cotiche | cicoli, de: grieben | grammeln | schwarte, pt: couratos | pele de porco | torresmo | pururuca, nl: kaantjes | zwoerd, sv: fläsksvål | svål, pl: skwarki | skwarkami | okrasa | okraszone | omasta, cs: škvarky | škvarečky, ru: шкварки | шкварочки, uk: шкварки | шкварочки, bg: пръжки | джумерки, el: χοιρινή πέτσα | τσιγαρίδες, tr: domuz derisi, ar: جلد الخنزير, he: עור חזיר, hi: पोर्क रिंड, th: แคบหมู | หนังหมู | กากหมู | แคปหมู | หมูกระจก | หนังปอง | แคบควาย, vi: bì | da heo | tóp mỡ, id: kulit babi, ms: kulit babi, zh: 猪皮 | 油渣 | 肉皮, ja: 豚皮 }
 
 suckling pig:
   is: pork
@@ -298,7 +298,7 @@ ground lamb:
   usda: 23132000
   per100g: { kcal: 281, protein: 24.6, carb: 0, fat: 19.5, fibre: 0, sugar: 0, sodium: 388 }
   serving: 120
-  names: { en: minced lamb | lamb mince | lamb keema | mutton keema | minced mutton, fr: agneau haché, de: lammhack, nl: lamsgehakt, sv: lammfärs, tr: kuzu kıyma, he: טלה טחון }
+  names: { en: minced lamb | lamb mince | lamb keema | mutton keema | minced mutton, fr: agneau haché, de: lammhack, nl: lamsgehakt, sv: lammfärs, tr: kuzu kıyma, he: טלה טחון, ru: бараний фарш, bg: агнешка кайма, el: αρνίσιος κιμάς }
 
 lamb chop:
   is: lamb
@@ -319,33 +319,33 @@ lamb shoulder:
   usda: 174379
   per100g: { kcal: 269, protein: 22.7, carb: 0, fat: 19.1, fibre: 0, sugar: 0, sodium: 66 }
   serving: 200
-  names: { en: shoulder of lamb, es: paletilla, fr: épaule d'agneau, de: lammschulter, ru: баранья лопатка, bg: агнешка плешка, sv: lammbog, he: כתף טלה, nl: lamsschouder, ar: كتف, el: χεράκι, tr: kuzu kolu }
+  names: { en: shoulder of lamb, es: paletilla, fr: épaule d'agneau, de: lammschulter, ru: баранья лопатка, bg: агнешка плешка, sv: lammbog, he: כתף טלה, nl: lamsschouder, ar: كتف, el: χεράκι, tr: kuzu kolu, uk: лопатка ягняти, cs: jehněčí plec, pl: łopatka jagnięca }
 
 leg of lamb:
   is: lamb
   usda: 174343
   per100g: { kcal: 246, protein: 24.8, carb: 0, fat: 15.6, fibre: 0, sugar: 0, sodium: 43 }
   serving: 180
-  names: { en: lamb leg | gigot | raan | sikandari raan, es: pierna de cordero, fr: gigot, it: cosciotto d'agnello, de: lammkeule, nl: lamsbout, zh: 羊腿, bg: агнешки бут, sv: lammstek, cs: jehněčí kýta, ar: فخذة | فخدة }
+  names: { en: lamb leg | gigot | raan | sikandari raan, es: pierna de cordero, fr: gigot, it: cosciotto d'agnello, de: lammkeule, nl: lamsbout, zh: 羊腿, bg: агнешки бут, sv: lammstek, cs: jehněčí kýta, ar: فخذة | فخدة, ru: баранья нога | нога ягнёнка, pl: udziec jagnięcy, el: μπούτι αρνίσιο }
 
 mutton:
   is: lamb
   usda: 167634
   per100g: { kcal: 234, protein: 33.4, carb: 0.1, fat: 11.1, fibre: 0, sugar: 0, sodium: 135 }
-  names: { en: sheep | mangsho, es: carnero, fr: mouton, it: montone | castrato | pecora, de: hammel | hammelfleisch, pt: carneiro, nl: schapenvlees, sv: fårkött, pl: baranina | barani, cs: skopové, ru: баранина | бараний, uk: баранина | баранячий, bg: овнешко, el: προβατίνα | πρόβειο κρέας | ζυγούρι, tr: koyun eti | koyun, ar: لحم كبش, he: בשר כבש, hi: मटन | मटण, th: เนื้อแกะแก่, vi: thịt cừu già, id: daging domba, ms: daging biri-biri, zh: 绵羊肉, ja: マトン, ko: 머튼 }
+  names: { en: sheep | mangsho, es: carnero, fr: mouton, it: montone | castrato | pecora, de: hammel | hammelfleisch, pt: carneiro, nl: schapenvlees, sv: fårkött, pl: baranina | barani, cs: skopové, ru: баранина | бараний, uk: баранина | баранячий, bg: овнешко | шилешко, el: προβατίνα | πρόβειο κρέας | ζυγούρι, tr: koyun eti | koyun, ar: لحم كبش, he: בשר כבש, hi: मटन | मटण, th: เนื้อแกะแก่, vi: thịt cừu già, id: daging domba, ms: daging biri-biri, zh: 绵羊肉, ja: マトン, ko: 머튼 }
 
 goat:
   is: red meat
   usda: 23150100
   per100g: { kcal: 142, protein: 26.9, carb: 0, fat: 3, fibre: 0, sugar: 0, sodium: 392 }
-  names: { en: goat meat | kid goat | chevon | cabrito | bakra, es: cabrito | chivo | choto | carne de cabra | estofado de cabra | cabra guisada | cabra en salsa, fr: chevreau | cabri, it: capretto | capra, de: ziege | zicklein | ziegenfleisch, pt: cabrito | bode | carne de cabra, nl: geit | geitenvlees, sv: getkött | killing, pl: koźlina, cs: kůzlečí, ru: козлятина, uk: козлятина, bg: ярешко, el: κατσίκι | κατσικάκι | γίδα, tr: oğlak | keçi eti | keçi, ar: ماعز | تيس | جدي | نيفة | تيوس, he: גדי, hi: बकरा, th: แพะ, vi: dê | thịt dê, id: kambing | wedus | kambiang, ms: kambing, zh: 山羊 | 山羊肉, ja: ヤギ | 山羊, ko: 염소 | 흑염소 }
+  names: { en: goat meat | kid goat | chevon | cabrito | bakra, es: cabrito | chivo | choto | carne de cabra | estofado de cabra | cabra guisada | cabra en salsa, fr: chevreau | cabri, it: capretto | capra, de: ziege | zicklein | ziegenfleisch, pt: cabrito | bode | carne de cabra, nl: geit | geitenvlees, sv: getkött | killing, pl: koźlina, cs: kůzlečí, ru: козлятина | козлёнок | козлёнка, uk: козлятина | козеня | козенятина, bg: ярешко | яре, el: κατσίκι | κατσικάκι | γίδα | βετούλι | ερίφιο, tr: oğlak | keçi eti | keçi, ar: ماعز | تيس | جدي | نيفة | تيوس, he: גדי, hi: बकरा, th: แพะ, vi: dê | thịt dê, id: kambing | wedus | kambiang, ms: kambing, zh: 山羊 | 山羊肉, ja: ヤギ | 山羊, ko: 염소 | 흑염소 }
 
 game:
   is: red meat
   usda: 23321000
   nearest: true
   per100g: { kcal: 167, protein: 28.1, carb: 0, fat: 5.3, fibre: 0, sugar: 0, sodium: 374 }
-  names: { en: game meat | wild game, es: caza, fr: gibier, it: selvaggina | cacciagione, de: wildbret | wildfleisch, pt: caça, nl: wildgebraad, sv: vilt, pl: dziczyzna, cs: zvěřina | zvěřinový, ru: дичь, uk: дичина, bg: дивеч, el: κυνήγι, tr: av eti, ar: لحم الطرائد, he: בשר ציד, hi: शिकार का मांस, th: เนื้อสัตว์ป่า, vi: thịt rừng | nhím | dúi | chồn | chuột đồng | cheo | cầy, id: daging buruan, ms: daging buruan, zh: 野味, ja: ジビエ, ko: 야생육 }
+  names: { en: game meat | wild game, es: caza, fr: gibier, it: selvaggina | cacciagione, de: wildbret | wildfleisch, pt: caça, nl: wildgebraad, sv: vilt, pl: dziczyzna | daniel | łoś, cs: zvěřina | zvěřinový | muflon | mufloní | nutrie, ru: дичь | бобр | медвежатина | изюбрь | нутрия, uk: дичина | лосятина | нутрія, bg: дивеч, el: κυνήγι | αγριοκάτσικο | ζαρκάδι, tr: av eti, ar: لحم الطرائد, he: בשר ציד, hi: शिकार का मांस, th: เนื้อสัตว์ป่า, vi: thịt rừng | nhím | dúi | chồn | chuột đồng | cheo | cầy, id: daging buruan, ms: daging buruan, zh: 野味, ja: ジビエ, ko: 야생육 }
 
 venison:
   is: game
@@ -363,33 +363,33 @@ rabbit:
   is: meat
   usda: 23310000
   per100g: { kcal: 204, protein: 30.1, carb: 0, fat: 8.3, fibre: 0, sugar: 0, sodium: 344 }
-  names: { en: hare | coniglio | lapin, es: conejo | liebre | conill, fr: lapin | lièvre | lapereau, it: coniglio | lepre | tonno di coniglio, de: kaninchen | hase | hasen, pt: coelho | lebre, nl: konijn | hazen, sv: kanin, pl: królik | zając, cs: králík | králičí, ru: кролик | крольчатина, uk: кролик | кріль, bg: заек | заешко, el: κουνέλι | λαγός, tr: tavşan, ar: أرنب | أرانب, he: ארנב, hi: खरगोश, th: กระต่าย, vi: thỏ, id: kelinci, ms: arnab, zh: 兔 | 兔肉 | 兔头 | 兔丁, ja: うさぎ | ウサギ, ko: 토끼 }
+  names: { en: hare | coniglio | lapin, es: conejo | liebre | conill, fr: lapin | lièvre | lapereau, it: coniglio | lepre | tonno di coniglio, de: kaninchen | hase | hasen, pt: coelho | lebre, nl: konijn | hazen, sv: kanin, pl: królik | zając, cs: králík | králičí | zajíc | zaječí, ru: кролик | крольчатина | заяц | зайца | заячья | зайчатина, uk: кролик | кріль | заєць | зайчатина, bg: заек | заешко, el: κουνέλι | λαγός, tr: tavşan, ar: أرنب | أرانب, he: ארנב, hi: खरगोश, th: กระต่าย, vi: thỏ, id: kelinci, ms: arnab, zh: 兔 | 兔肉 | 兔头 | 兔丁, ja: うさぎ | ウサギ, ko: 토끼 }
 
 bison:
   is: red meat
   usda: 23326100
   per100g: { kcal: 178, protein: 25.3, carb: 0, fat: 8.6, fibre: 0, sugar: 0, sodium: 383 }
-  names: { en: buffalo meat | water buffalo | yak, es: bisonte, de: büffel, vi: trâu, id: kerbau, ms: kerbau, zh: 牦牛 }
+  names: { en: buffalo meat | water buffalo | yak, es: bisonte, de: büffel, vi: trâu, id: kerbau, ms: kerbau, zh: 牦牛, ru: бизон, cs: bizon, pl: bizon }
 
 horse meat:
   is: red meat
   usda: 175087
   per100g: { kcal: 175, protein: 28.1, carb: 0, fat: 6.1, fibre: 0, sugar: 0, sodium: 55 }
-  names: { en: horse | horsemeat | donkey, es: caballo | potro, fr: viande de cheval, it: cavallo | asino | puledro | pastissada | sfilacci | pezzetti di cavallo, de: pferdefleisch, nl: paardenvlees, ru: конина | казы, vi: thịt ngựa, zh: 马肉, ja: 馬肉 | 桜肉 | 赤身馬肉 | 馬, ko: 말고기, sv: häst }
+  names: { en: horse | horsemeat | donkey, es: caballo | potro, fr: viande de cheval, it: cavallo | asino | puledro | pastissada | sfilacci | pezzetti di cavallo, de: pferdefleisch, nl: paardenvlees, ru: конина | казы | жая | махан, vi: thịt ngựa, zh: 马肉, ja: 馬肉 | 桜肉 | 赤身馬肉 | 馬, ko: 말고기, sv: häst, uk: конина | махан, bg: конско | конско месо, cs: koňské maso | konina, pl: konina }
 
 kangaroo:
   is: game
   usda: 23321000
   nearest: true
   per100g: { kcal: 167, protein: 28.1, carb: 0, fat: 5.3, fibre: 0, sugar: 0, sodium: 374 }
-  names: { en: wallaby }
+  names: { en: wallaby, cs: klokan | klokaní, ru: кенгуру }
 
 camel:
   is: red meat
   usda: 23326100
   nearest: true
   per100g: { kcal: 178, protein: 25.3, carb: 0, fat: 8.6, fibre: 0, sugar: 0, sodium: 383 }
-  names: { en: camel meat, ar: حاشي | لحم جمل | لحم إبل | قعود | جملي | إبل, tr: deve eti }
+  names: { en: camel meat, ar: حاشي | لحم جمل | لحم إبل | قعود | جملي | إبل, tr: deve eti, ru: верблюжатина }
 
 frog legs:
   is: meat
@@ -404,7 +404,7 @@ alligator:
   nearest: true
   per100g: { kcal: 157, protein: 24.6, carb: 0, fat: 5.8, fibre: 0, sugar: 0, sodium: 285 }
   serving: 120
-  names: { en: gator | crocodile, es: cocodrilo, de: krokodil, th: จระเข้ | จรเข้ | ตะเข้, vi: cá sấu, zh: 鳄鱼, pt: jacaré }
+  names: { en: gator | crocodile, es: cocodrilo, de: krokodil, th: จระเข้ | จรเข้ | ตะเข้, vi: cá sấu, zh: 鳄鱼, pt: jacaré, ru: крокодил, cs: krokodýl | krokodýlí }
 
 turtle meat:
   is: meat
@@ -438,7 +438,7 @@ insect:
   sometimes: [shellfish]
   role: topping
   serving: 20
-  names: { en: cricket | chapulines | mealworm | silkworm | locust | escamoles | ant eggs, es: chapulines | escamoles | chicatana | chicatanas | hormiga | hormigas, de: insekten, th: แมลง | จิ้งหรีด | ไข่มดแดง | หนอนไหม | ดักแด้ | รถด่วน | ด้วง | แมงมัน | ตั๊กแตน, vi: nhộng | dế | đuông dừa | châu chấu | ve sầu | trứng kiến | muối kiến vàng, zh: 蚕蛹 | 蜂蛹 | 蝎子 | 全蝎 | 知了猴 | 竹虫 | 蚂蚱 | 金蝉, ja: いなご, ko: 번데기 }
+  names: { en: cricket | chapulines | mealworm | silkworm | locust | escamoles | ant eggs, es: chapulines | escamoles | chicatana | chicatanas | hormiga | hormigas, de: insekten, th: แมลง | จิ้งหรีด | ไข่มดแดง | หนอนไหม | ดักแด้ | รถด่วน | ด้วง | แมงมัน | ตั๊กแตน, vi: nhộng | dế | đuông dừa | châu chấu | ve sầu | trứng kiến | muối kiến vàng, zh: 蚕蛹 | 蜂蛹 | 蝎子 | 全蝎 | 知了猴 | 竹虫 | 蚂蚱 | 金蝉, ja: いなご, ko: 번데기, cs: cvrčci, ru: сверчки, pl: świerszcze }
 
 donkey meat:
   is: horse meat

@@ -14,7 +14,7 @@ nut:
   usda: 42110000
   per100g: { kcal: 610, protein: 19.6, carb: 20.9, fat: 53.8, fibre: 7.4, sugar: 4.5, sodium: 313 }
   usually: [peanuts]
-  names: { en: mixed nuts | nutty | crushed nuts | chopped nuts | candied nuts | nut butter | trail mix | dry fruits | nut crumb | nut crumble | nut meal | nut flour | dry fruit | bar nuts | spiced nuts | nut mix | nut cluster | nutz | fruit and nut | nut crust | nut cheese | gorp | nut cream | mewa | panchmeva, es: frutos secos | nueces mixtas | mix de nueces | fruits secs, fr: fruits secs | mélange de noix | oléagineux | noix mélangées | noix variées, it: frutta secca | granella, de: nuss | nüsse | nuß | nussmischung | studentenfutter, pt: frutos secos | mix de castanhas | castanhas variadas, nl: noot | noten | nootjes, sv: nötter | nötmix | nötkräm | nötsmör | nöt, pl: orzech | orzechy | orzechowy | orzeszki | bakalie, cs: ořech | ořechy | oříšky | ořechový | oříškový, ru: орех | орехи | ореховый | орешки | урбеч, uk: горіх | горіхи | горіховий | горішки, bg: ядки | ядков, el: ξηροί καρποί | ξηρούς καρπούς | ξηρών καρπών | φιστίκι | φυστίκι | φιστίκια, tr: kuruyemiş | kuru yemiş | çerez | fıstık | fıstığı | fıstıklı | kabuklu yemiş | yemiş, ar: مكسرات | قلوبات | ياميش | نتس | فاكية, he: אגוז | אגוזים | פיצוחים | אגוזית | נאטס | אגוזים מסוכרים | מיקס אגוזים, hi: मेवा | मेवे | नट्स | ड्राई फ्रूट | ड्राई फ्रूट्स | सूखे मेवे, th: ถั่วรวม | นัท, vi: các loại hạt | hạt dinh dưỡng, id: kacang-kacangan, ms: kekacang, zh: 坚果 | 果仁 | 五仁 | 干果, ja: ナッツ | ミックスナッツ | 木の実類, ko: 견과 | 넛츠 | 너트 | 부럼 }
+  names: { en: mixed nuts | nutty | crushed nuts | chopped nuts | candied nuts | nut butter | trail mix | dry fruits | nut crumb | nut crumble | nut meal | nut flour | dry fruit | bar nuts | spiced nuts | nut mix | nut cluster | nutz | fruit and nut | nut crust | nut cheese | gorp | nut cream | mewa | panchmeva, es: frutos secos | nueces mixtas | mix de nueces | fruits secs, fr: fruits secs | mélange de noix | oléagineux | noix mélangées | noix variées, it: frutta secca | granella, de: nuss | nüsse | nuß | nussmischung | studentenfutter, pt: frutos secos | mix de castanhas | castanhas variadas, nl: noot | noten | nootjes, sv: nötter | nötmix | nötkräm | nötsmör | nöt, pl: orzech | orzechy | orzechowy | orzeszki | bakalie | bakaliowy, cs: ořech | ořechy | oříšky | ořechový | oříškový, ru: орех | орехи | ореховый | орешки | урбеч, uk: горіх | горіхи | горіховий | горішки, bg: ядки | ядков, el: ξηροί καρποί | ξηρούς καρπούς | ξηρών καρπών | φιστίκι | φυστίκι | φιστίκια | ξηροκάρπια, tr: kuruyemiş | kuru yemiş | çerez | fıstık | fıstığı | fıstıklı | kabuklu yemiş | yemiş, ar: مكسرات | قلوبات | ياميش | نتس | فاكية, he: אגוז | אגוזים | פיצוחים | אגוזית | נאטס | אגוזים מסוכרים | מיקס אגוזים, hi: मेवा | मेवे | नट्स | ड्राई फ्रूट | ड्राई फ्रूट्स | सूखे मेवे, th: ถั่วรวม | นัท, vi: các loại hạt | hạt dinh dưỡng, id: kacang-kacangan, ms: kekacang, zh: 坚果 | 果仁 | 五仁 | 干果, ja: ナッツ | ミックスナッツ | 木の実類, ko: 견과 | 넛츠 | 너트 | 부럼 }
 
 peanut:
   usda: 173806
@@ -41,13 +41,13 @@ peanut snack:
   sometimes: [gluten, soy]
   tags: [grain, processed]
   serving: 25
-  names: { en: bamba | peanut puffs | cracker jack | nutter butter, de: erdnussflips, he: במבה }
+  names: { en: bamba | peanut puffs | cracker jack | nutter butter, de: erdnussflips, he: במבה, cs: arašídové křupky }
 
 almond:
   is: tree nut
   usda: 170567
   per100g: { kcal: 579, protein: 21.2, carb: 21.6, fat: 49.9, fibre: 12.5, sugar: 4.4, sodium: 1 }
-  names: { en: flaked almonds | slivered almonds | marcona | badam | badami | amandine | almondine | mandorle | mandorla | amande | smokehouse almonds | jordan almonds | sugared almonds | almd, es: almendra | almendrado | almendra tostada | almendras tostadas | ametlla | ametlles | améndoa, fr: amande | amandine | amandes effilées, it: mandorla | mandorle | mandorlato | granella di mandorle, de: mandel | mandeln, pt: amêndoa, nl: amandel | amandelen, sv: mandel | mandlar, pl: migdał | migdały | migdałowy | płatki migdałów | płatki migdałowe, cs: mandle | mandlový, ru: миндаль | миндальный, uk: мигдаль | мигдальний | мигдалевий, bg: бадем | бадеми | бадемов, el: αμύγδαλο | αμύγδαλα | αμυγδάλου, tr: badem | bademli | çağla, ar: لوز | ألموند, he: שקד | שקדים | שקדים מולבנים | אלמונד, hi: बादाम | बादामी | आलमंड, th: อัลมอนด์ | แอลมอนด์ | อัลมอน | อัลม่อน, vi: hạnh nhân, id: almond | kacang almond | almon | badam, ms: badam | kacang badam, zh: 杏仁 | 扁桃仁 | 巴旦木 | 杏片 | 大杏仁 | 巴旦杏 | 巴达木 | 扁桃, ja: アーモンド | アマンド | アマンディーヌ, ko: 아몬드 | 아망드 }
+  names: { en: flaked almonds | slivered almonds | marcona | badam | badami | amandine | almondine | mandorle | mandorla | amande | smokehouse almonds | jordan almonds | sugared almonds | almd, es: almendra | almendrado | almendra tostada | almendras tostadas | ametlla | ametlles | améndoa, fr: amande | amandine | amandes effilées, it: mandorla | mandorle | mandorlato | granella di mandorle, de: mandel | mandeln, pt: amêndoa, nl: amandel | amandelen, sv: mandel | mandlar, pl: migdał | migdały | migdałowy | płatki migdałów | płatki migdałowe, cs: mandle | mandlový, ru: миндаль | миндальный | миндальные лепестки, uk: мигдаль | мигдальний | мигдалевий | мигдальні пластівці | мигдалеві пластівці, bg: бадем | бадеми | бадемов, el: αμύγδαλο | αμύγδαλα | αμυγδάλου | αμυγδαλόψιχα | φιλέ αμυγδάλου, tr: badem | bademli | çağla, ar: لوز | ألموند, he: שקד | שקדים | שקדים מולבנים | אלמונד, hi: बादाम | बादामी | आलमंड, th: อัลมอนด์ | แอลมอนด์ | อัลมอน | อัลม่อน, vi: hạnh nhân, id: almond | kacang almond | almon | badam, ms: badam | kacang badam, zh: 杏仁 | 扁桃仁 | 巴旦木 | 杏片 | 大杏仁 | 巴旦杏 | 巴达木 | 扁桃, ja: アーモンド | アマンド | アマンディーヌ, ko: 아몬드 | 아망드 }
 
 almond flour:
   is: almond
@@ -61,7 +61,7 @@ almond butter:
   usda: 168588
   per100g: { kcal: 614, protein: 21, carb: 18.8, fat: 55.5, fibre: 10.3, sugar: 4.4, sodium: 7 }
   serving: 25
-  names: { es: mantequilla de almendra, fr: beurre d'amande | purée d'amande, it: burro di mandorle, de: mandelmus, pt: manteiga de amêndoa | pasta de castanha | pasta de amêndoa, nl: amandelpasta, sv: mandelsmör, pl: masło migdałowe, cs: mandlové máslo, ru: миндальная паста, uk: мигдальна паста, bg: бадемово масло, el: αμυγδαλοβούτυρο, tr: badem yağı, ar: زبدة اللوز | أملو, he: חמאת שקדים | שקדיה | ממרח שקדים | מחית שקדים, hi: आलमंड बटर, th: เนยอัลมอนด์, vi: bơ hạnh nhân, id: selai almond, ms: mentega badam, zh: 杏仁酱, ja: アーモンドバター, ko: 아몬드버터 }
+  names: { es: mantequilla de almendra, fr: beurre d'amande | purée d'amande, it: burro di mandorle, de: mandelmus, pt: manteiga de amêndoa | pasta de castanha | pasta de amêndoa, nl: amandelpasta, sv: mandelsmör, pl: masło migdałowe, cs: mandlové máslo, ru: миндальная паста, uk: мигдальна паста | мигдалева паста, bg: бадемово масло, el: αμυγδαλοβούτυρο, tr: badem yağı, ar: زبدة اللوز | أملو, he: חמאת שקדים | שקדיה | ממרח שקדים | מחית שקדים, hi: आलमंड बटर, th: เนยอัลมอนด์, vi: bơ hạnh nhân, id: selai almond, ms: mentega badam, zh: 杏仁酱, ja: アーモンドバター, ko: 아몬드버터 }
 
 orgeat:
   is: almond
@@ -77,7 +77,7 @@ walnut:
   is: tree nut
   usda: 170187
   per100g: { kcal: 654, protein: 15.2, carb: 13.7, fat: 65.2, fibre: 6.7, sugar: 2.6, sodium: 2 }
-  names: { en: black walnut | akhrot | noci | pickled walnut | wet walnuts | wet nuts | grenoble walnut, es: nuez | nueces | nuez de castilla | nuez tostada | nueces tostadas, fr: noix | cerneaux de noix, it: noce | noci | gherigli | granella di noci, de: walnuss | walnüsse | walnuß | walnusskerne, pt: noz | nozes, nl: walnoot | walnoten | okkernoot, sv: valnöt | valnötter | valnöts, pl: orzech włoski | orzechy włoskie, cs: vlašský ořech | vlašské ořechy, ru: грецкий орех | грецкие орехи | грецкий, uk: волоський горіх | грецький горіх, bg: орех | орехи | орехов | орехови ядки, el: καρύδι | καρύδια | καρυδιού, tr: ceviz | cevizli, ar: جوز | عين الجمل | عين جمل | جوز عين الجمل | كركاع | قعقع | زوزة, he: אגוזי מלך | אגוז מלך, hi: अखरोट | वॉलनट, th: วอลนัท | วอลนัต, vi: óc chó | hạt óc chó | quả óc chó, id: kenari | kacang kenari | walnut, ms: walnut | kacang walnut, zh: 核桃 | 核桃仁 | 胡桃 | 合桃 | 桃仁 | 琥珀桃仁, ja: くるみ | クルミ | 胡桃 | ウォールナッツ, ko: 호두 | 월넛 }
+  names: { en: black walnut | akhrot | noci | pickled walnut | wet walnuts | wet nuts | grenoble walnut, es: nuez | nueces | nuez de castilla | nuez tostada | nueces tostadas, fr: noix | cerneaux de noix, it: noce | noci | gherigli | granella di noci, de: walnuss | walnüsse | walnuß | walnusskerne, pt: noz | nozes, nl: walnoot | walnoten | okkernoot, sv: valnöt | valnötter | valnöts, pl: orzech włoski | orzechy włoskie, cs: vlašský ořech | vlašské ořechy, ru: грецкий орех | грецкие орехи | грецкий, uk: волоський горіх | грецький горіх | горіх волоський | горіх грецький, bg: орех | орехи | орехов | орехови ядки, el: καρύδι | καρύδια | καρυδιού | καρυδόψιχα, tr: ceviz | cevizli, ar: جوز | عين الجمل | عين جمل | جوز عين الجمل | كركاع | قعقع | زوزة, he: אגוזי מלך | אגוז מלך, hi: अखरोट | वॉलनट, th: วอลนัท | วอลนัต, vi: óc chó | hạt óc chó | quả óc chó, id: kenari | kacang kenari | walnut, ms: walnut | kacang walnut, zh: 核桃 | 核桃仁 | 胡桃 | 合桃 | 桃仁 | 琥珀桃仁, ja: くるみ | クルミ | 胡桃 | ウォールナッツ, ko: 호두 | 월넛 }
 
 cashew:
   is: tree nut
@@ -150,7 +150,7 @@ apricot kernel:
   nearest: true
   per100g: { kcal: 579, protein: 21.2, carb: 21.6, fat: 49.9, fibre: 12.5, sugar: 4.4, sodium: 1 }
   serving: 8
-  names: { en: bitter almond | persipan | chinese almond | chironji | charoli, it: armelline, de: aprikosenkerne | bittermandel, hi: चिरौंजी, zh: 南北杏 | 南杏 | 北杏 | 苦杏仁 | 杏仁霜 | 杏汁, tr: kayısı çekirdeği }
+  names: { en: bitter almond | persipan | chinese almond | chironji | charoli, it: armelline, de: aprikosenkerne | bittermandel, hi: चिरौंजी, zh: 南北杏 | 南杏 | 北杏 | 苦杏仁 | 杏仁霜 | 杏汁, tr: kayısı çekirdeği, ru: абрикосовые косточки, bg: кайсиеви ядки }
 
 ginkgo nut:
   usda: 170176
@@ -214,7 +214,7 @@ seed:
   sometimes: [sesame]
   role: topping
   serving: 10
-  names: { en: mixed seeds | seeded | seed mix | toasted seeds | wattleseed | superseeds | omega seeds | seedy | birdseed, es: semillas | semillas tostadas, fr: graines, it: semi | seme, de: samen | kerne | saaten | körner | kernemix | salatkerne | knabberkerne, pt: sementes, nl: zaden | pitten | pittenmix | zaad, sv: frön | frö | rapsfrön, pl: nasiona | pestki | ziarna, cs: semínka, ru: семена | семечки | семя, uk: насіння, bg: семена | семки | семе, el: σπόροι | σπόρους, tr: tohum | çekirdek, ar: بذور | بزر | بذر, he: זרעים | גרעינים, hi: बीज, th: เมล็ดพืช, vi: hạt, id: biji-bijian, ms: biji-bijian, zh: 籽仁, ja: シード, ko: 씨앗 }
+  names: { en: mixed seeds | seeded | seed mix | toasted seeds | wattleseed | superseeds | omega seeds | seedy | birdseed, es: semillas | semillas tostadas, fr: graines, it: semi | seme, de: samen | kerne | saaten | körner | kernemix | salatkerne | knabberkerne, pt: sementes, nl: zaden | pitten | pittenmix | zaad, sv: frön | frö | rapsfrön, pl: nasiona | pestki | ziarna, cs: semínka, ru: семена | семечки | семя, uk: насіння | насінням | зернята, bg: семена | семки | семе, el: σπόροι | σπόρους | σποράκια, tr: tohum | çekirdek, ar: بذور | بزر | بذر, he: זרעים | גרעינים, hi: बीज, th: เมล็ดพืช, vi: hạt, id: biji-bijian, ms: biji-bijian, zh: 籽仁, ja: シード, ko: 씨앗 }
 
 sesame:
   usda: 170150
@@ -266,7 +266,7 @@ flaxseed:
   per100g: { kcal: 534, protein: 18.3, carb: 28.9, fat: 42.2, fibre: 27.3, sugar: 1.6, sodium: 30 }
   role: topping
   serving: 8
-  names: { en: flax | linseed | flax seed | flax egg, es: linaza | semillas de lino, fr: graines de lin | lin, it: semi di lino | lino, de: leinsamen, pt: linhaça, nl: lijnzaad, sv: linfrön, pl: siemię lniane | lniany, cs: lněná semínka, ru: семена льна | льняной, uk: насіння льону, bg: ленено семе, el: λιναρόσπορος, tr: keten tohumu, ar: بذور الكتان, he: זרעי פשתן | פשתן, hi: अलसी, th: เมล็ดแฟลกซ์, vi: hạt lanh, id: biji rami, ms: biji flaks, zh: 亚麻籽 | 亚麻, ja: 亜麻仁, ko: 아마씨 }
+  names: { en: flax | linseed | flax seed | flax egg, es: linaza | semillas de lino, fr: graines de lin | lin, it: semi di lino | lino, de: leinsamen, pt: linhaça, nl: lijnzaad, sv: linfrön, pl: siemię lniane | lniany, cs: lněná semínka, ru: семена льна | льняной | лён | льна, uk: насіння льону | льон | льону | лляний, bg: ленено семе, el: λιναρόσπορος, tr: keten tohumu, ar: بذور الكتان, he: זרעי פשתן | פשתן, hi: अलसी, th: เมล็ดแฟลกซ์, vi: hạt lanh, id: biji rami, ms: biji flaks, zh: 亚麻籽 | 亚麻, ja: 亜麻仁, ko: 아마씨 }
 
 chia seed:
   usda: 43108010
@@ -280,7 +280,7 @@ hemp seed:
   per100g: { kcal: 553, protein: 31.6, carb: 8.7, fat: 48.8, fibre: 4, sugar: 1.5, sodium: 5 }
   role: topping
   serving: 10
-  names: { en: hemp | hemp hearts, es: cáñamo, fr: chanvre, it: canapa, de: hanfsamen | hanf, zh: 火麻仁, cs: konopný, nl: hennepzaad, bg: конопено семе, pl: nasiona konopi, ru: семена конопли, he: המפ, tr: kenevir | çedene }
+  names: { en: hemp | hemp hearts, es: cáñamo, fr: chanvre, it: canapa, de: hanfsamen | hanf, zh: 火麻仁, cs: konopný, nl: hennepzaad, bg: конопено семе, pl: nasiona konopi, ru: семена конопли, he: המפ, tr: kenevir | çedene, uk: насіння конопель | конопляне насіння, el: κανναβούρι | σπόροι κάνναβης }
 
 poppy seed:
   usda: 171330

@@ -7,14 +7,14 @@ offal:
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
   tags: [offal]
   serving: 110
-  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby, ru: потроха | потрошки | субпродукты | джиз-быз, uk: потрухи | тельбухи, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά, tr: sakatat | kelle | paça | şırdan | söğüş kelle | dalak, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا | سقط | سمين | عفشة | مزاليكا | دوارة | معاليق, he: חלקי פנים | טחול, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด | ตือฮวน, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh | thắng cố, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
+  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura, fr: abats, it: frattaglie | interiora | coratella | milza, de: innereien, pt: miúdos, nl: orgaanvlees, sv: inälvsmat, pl: podroby, cs: vnitřnosti | droby | drůbky, ru: потроха | потрошки | субпродукты | джиз-быз | ливер, uk: потрухи | тельбухи | потрошки | субпродукти, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά | φρυγαδέλια | τζιγεροσαρμάς, tr: sakatat | kelle | paça | şırdan | söğüş kelle | dalak, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا | سقط | سمين | عفشة | مزاليكا | دوارة | معاليق, he: חלקי פנים | טחול, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด | ตือฮวน, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh | thắng cố, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
 
 liver:
   is: offal
   usda: 25110140
   per100g: { kcal: 174, protein: 26.3, carb: 5.1, fat: 4.6, fibre: 0, sugar: 0, sodium: 384 }
   serving: 120
-  names: { en: lamb liver | lamb's liver | kaleji, es: hígado, fr: foie, it: fegato, de: leber | sikoti | sykoti, pt: fígado | iscas com elas | iscas à portuguesa, nl: lever, sv: lever, pl: wątróbka | wątroba, cs: játra | játrový, ru: печень | печёнка | печёночный | джигар, uk: печінка | печінковий, bg: дроб | черен дроб, el: συκώτι | συκωτάκια, tr: ciğer | ciğeri, ar: كبدة | كبد | سودة | معلاق | قصبة | كبود, he: כבד | כבדים | כבדי, hi: कलेजी | लिवर, th: ตับ, vi: gan, id: hati | ati, ms: hati, zh: 肝, ja: レバー | レバ | 肝 | きも | 白レバー, ko: 간볶음 | 생간 | 소간 | 돼지간 }
+  names: { en: lamb liver | lamb's liver | kaleji, es: hígado, fr: foie, it: fegato, de: leber | sikoti | sykoti, pt: fígado | iscas com elas | iscas à portuguesa, nl: lever, sv: lever, pl: wątróbka | wątroba, cs: játra | játrový | jater, ru: печень | печёнка | печёночный | джигар, uk: печінка | печінковий, bg: дроб | черен дроб, el: συκώτι | συκωτάκια, tr: ciğer | ciğeri, ar: كبدة | كبد | سودة | معلاق | قصبة | كبود, he: כבד | כבדים | כבדי, hi: कलेजी | लिवर, th: ตับ, vi: gan, id: hati | ati, ms: hati, zh: 肝, ja: レバー | レバ | 肝 | きも | 白レバー, ko: 간볶음 | 생간 | 소간 | 돼지간 }
 
 chicken liver:
   is: chicken
@@ -22,7 +22,7 @@ chicken liver:
   per100g: { kcal: 189, protein: 20, carb: 6.5, fat: 8.7, fibre: 0.2, sugar: 0, sodium: 453 }
   tags: [offal]
   serving: 120
-  names: { es: higaditos, fr: foies de volaille, it: fegatini, de: hühnerleber | geflügelleber, nl: kippenlever, pl: wątróbka drobiowa, ru: куриная печень, bg: пилешки дробчета | дробчета, ar: كبدة دجاج, he: כבד עוף | כבדי עוף, zh: 鸡肝, en: sawda dajaj | sawda | sawdet djej | sawda djej | sawdat dajaj | kasbet djej, sv: kycklinglever, cs: kuřecí játra | drůbeží játra | játýrka, tr: tavuk ciğeri }
+  names: { es: higaditos, fr: foies de volaille, it: fegatini, de: hühnerleber | geflügelleber, nl: kippenlever, pl: wątróbka drobiowa, ru: куриная печень, bg: пилешки дробчета | дробчета, ar: كبدة دجاج, he: כבד עוף | כבדי עוף, zh: 鸡肝, en: sawda dajaj | sawda | sawdet djej | sawda djej | sawdat dajaj | kasbet djej, sv: kycklinglever, cs: kuřecí játra | drůbeží játra | játýrka, tr: tavuk ciğeri, uk: куряча печінка, el: συκωτάκια πουλιών | συκωτάκια κοτόπουλου }
 
 beef liver:
   is: beef
@@ -30,7 +30,7 @@ beef liver:
   per100g: { kcal: 174, protein: 26.3, carb: 5.1, fat: 4.6, fibre: 0, sugar: 0, sodium: 384 }
   tags: [offal]
   serving: 140
-  names: { en: calf liver | calf's liver | calves liver | veal liver | ox liver, fr: foie de veau, de: kalbsleber | rinderleber, ru: говяжья печень, zh: 牛肝, sv: kalvlever anglais | lever anglais }
+  names: { en: calf liver | calf's liver | calves liver | veal liver | ox liver, fr: foie de veau, de: kalbsleber | rinderleber, ru: говяжья печень, zh: 牛肝, sv: kalvlever anglais | lever anglais, uk: яловича печінка | теляча печінка, bg: телешки дроб, cs: hovězí játra | telecí játra, pl: wątróbka cielęca | wątróbka wołowa, el: μοσχαρίσιο συκώτι }
 
 pork liver:
   is: pork
@@ -38,7 +38,7 @@ pork liver:
   per100g: { kcal: 165, protein: 26, carb: 3.8, fat: 4.4, fibre: 0, sugar: 0, sodium: 49 }
   tags: [offal]
   serving: 110
-  names: { en: pig liver | pig's liver, de: schweineleber, th: ตับหมู, zh: 猪肝 | 猪润, it: fegatelli }
+  names: { en: pig liver | pig's liver, de: schweineleber, th: ตับหมู, zh: 猪肝 | 猪润, it: fegatelli, ru: свиная печень, cs: vepřová játra, pl: wątróbka wieprzowa, bg: свински дроб }
 
 foie gras:
   is: poultry
@@ -84,7 +84,7 @@ intestine:
   is: offal
   usda: 25170210
   per100g: { kcal: 231, protein: 12.4, carb: 0, fat: 20.2, fibre: 0, sugar: 0, sodium: 325 }
-  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด | ใส้อ่อน, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창, pt: tripa frita, he: מעיים, ar: مصارين | عصبان, tr: bağırsak }
+  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด | ใส้อ่อน, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창, pt: tripa frita, he: מעיים, ar: مصارين | عصبان, tr: bağırsak, ru: кишки, el: εντεράκια }
 
 gizzard:
   is: poultry
@@ -98,26 +98,26 @@ sweetbread:
   is: offal
   usda: 25140110
   per100g: { kcal: 124, protein: 22.5, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 366 }
-  names: { en: mollejas | ris de veau, es: mollejas, fr: ris de veau, it: animelle, de: bries | kalbsbries, nl: zwezerik, el: γλυκάδια, tr: uykuluk, he: שקדי עגל, bg: момици, sv: bräss | kalvbräss, cs: brzlík, pt: molejas }
+  names: { en: mollejas | ris de veau, es: mollejas, fr: ris de veau, it: animelle, de: bries | kalbsbries, nl: zwezerik, el: γλυκάδια, tr: uykuluk, he: שקדי עגל, bg: момици, sv: bräss | kalvbräss, cs: brzlík, pt: molejas, ru: зобная железа | сладкое мясо, pl: grasica }
 
 testicle:
   is: offal
   usda: 25140110
   nearest: true
   per100g: { kcal: 124, protein: 22.5, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 366 }
-  names: { en: prairie oysters | criadillas, es: criadillas, tr: koç yumurtası | billur, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 | 牛宝, he: אשכים | אשכי, ar: مخاصي | بيض غنم }
+  names: { en: prairie oysters | criadillas, es: criadillas, tr: koç yumurtası | billur, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 | 牛宝, he: אשכים | אשכי, ar: مخاصي | بيض غنم, ru: бычьи яйца | бараньи семенники | семенники, bg: бели бъбреци, cs: býčí žlázy }
 
 brain:
   is: offal
   usda: 25150000
   per100g: { kcal: 150, protein: 11.6, carb: 1.5, fat: 10.5, fibre: 0, sugar: 0, sodium: 414 }
-  names: { en: bheja | maghaz | sesos, es: sesos, fr: cervelle, it: cervello, de: hirn, tr: beyin, ar: مخ | نخاعات, hi: भेजा, vi: óc heo | óc, id: otak sapi, zh: 脑花 | 猪脑 | 羊脑, ms: otak, bg: мозък, pl: móżdżek, uk: мізки, el: μυαλά, pt: mioleira, he: מוח, th: อ่องออ | สมองหมู }
+  names: { en: bheja | maghaz | sesos, es: sesos, fr: cervelle, it: cervello, de: hirn, tr: beyin, ar: مخ | نخاعات, hi: भेजा, vi: óc heo | óc, id: otak sapi, zh: 脑花 | 猪脑 | 羊脑, ms: otak, bg: мозък, pl: móżdżek, uk: мізки, el: μυαλά, pt: mioleira, he: מוח, th: อ่องออ | สมองหมู, ru: мозги }
 
 lung:
   is: offal
   usda: 168629
   per100g: { kcal: 120, protein: 20.4, carb: 0, fat: 3.7, fibre: 0, sugar: 0, sodium: 101 }
-  names: { de: lunge, id: paru, ms: paru, zh: 猪肺 | 肺 | 羊肺, ko: 허파, vi: phổi, he: ריאות, tr: akciğer }
+  names: { de: lunge, id: paru, ms: paru, zh: 猪肺 | 肺 | 羊肺, ko: 허파, vi: phổi, he: ריאות, tr: akciğer, ru: лёгкое говяжье, pl: płucka }
 
 beef tendon:
   is: beef
@@ -135,7 +135,7 @@ bone marrow:
   per100g: { kcal: 786, protein: 6.7, carb: 0, fat: 84.4, fibre: 0, sugar: 0, sodium: 0 }
   tags: [offal]
   serving: 40
-  names: { en: marrowbone | marrow bone | marrow, es: tuétano, fr: moelle, it: midollo, de: knochenmark, ru: костный мозг, id: sumsum sapi | sumsum | tulang sumsum, zh: 骨髓 | 脊髓 | 牛骨髓, vi: tủy | tủy bò, ms: sumsum | sum sum, sv: märg | benmärg | märgben, cs: morek | morková kost, he: מח עצם | מוח עצם | עצמות מח, tr: ilik | ilikli, pt: tutano, bg: костен мозък, pl: szpik, el: μεδούλι, nl: merg | beenmerg, ar: نخاع | مواسير }
+  names: { en: marrowbone | marrow bone | marrow, es: tuétano, fr: moelle, it: midollo, de: knochenmark, ru: костный мозг | мозговая кость | мозговая косточка, id: sumsum sapi | sumsum | tulang sumsum, zh: 骨髓 | 脊髓 | 牛骨髓, vi: tủy | tủy bò, ms: sumsum | sum sum, sv: märg | benmärg | märgben, cs: morek | morková kost, he: מח עצם | מוח עצם | עצמות מח, tr: ilik | ilikli, pt: tutano, bg: костен мозък, pl: szpik, el: μεδούλι, nl: merg | beenmerg, ar: نخاع | مواسير, uk: кістковий мозок | мозкова кістка }
 
 blood:
   is: offal
@@ -144,7 +144,7 @@ blood:
   per100g: { kcal: 100, protein: 17.9, carb: 0, fat: 2.6, fibre: 0, sugar: 0, sodium: 98 }
   tags: [blood]
   serving: 50
-  names: { en: pig blood | pig's blood | pork blood | duck blood | blood curd | blood tofu | blood jelly, es: sangre, de: blut, pt: sangue | molho pardo, th: เลือด, vi: tiết | huyết, zh: 鸭血 | 猪血 | 血旺 | 猪红 | 血豆腐 | 羊血 | 鸡血 | 血, ko: 선지 }
+  names: { en: pig blood | pig's blood | pork blood | duck blood | blood curd | blood tofu | blood jelly, es: sangre, de: blut, pt: sangue | molho pardo, th: เลือด, vi: tiết | huyết, zh: 鸭血 | 猪血 | 血旺 | 猪红 | 血豆腐 | 羊血 | 鸡血 | 血, ko: 선지, cs: krev, pl: krew }
 
 gelatin:
   usda: 169599
@@ -158,4 +158,4 @@ duck liver:
   is: chicken liver
   usda: 174467
   per100g: { kcal: 136, protein: 18.7, carb: 3.5, fat: 4.6, fibre: 0, sugar: 0, sodium: 140 }
-  names: { zh: 鸭肝 }
+  names: { zh: 鸭肝, ru: утиная печень, pl: kacza wątróbka, bg: патешки дроб }

@@ -7,7 +7,7 @@ pasta:
   sometimes: [egg]
   tags: [refined]
   serving: 220
-  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos | fideus, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista | manfredi | ferretti | lumachine | mezzanelli | mezze penne | spaccatelle | vesuviotti | riccioli di pasta | schiaffoni | calamarelle | gomiti | pipe rigate | sedani rigati, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy, cs: těstoviny | těstovinový | mušličky | cestoviny | cestovinový, ru: паста | макароны, uk: паста | макарони, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه | مقرونة | باستات, he: פסטה | פסטות | רדיאטורי | קמפנלה | קסרצ'ה | חונק כמרים | חונקי כמרים | סטרוצפרטי | ג'ילי | מפלדה | מפלדינה | ג'מלי | טורטיליוני | לומקה | רוטיני | מלטליאטי | קונקיליוני, hi: पास्ता, th: พาสต้า | สปาเก็ต, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
+  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos | fideus, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista | manfredi | ferretti | lumachine | mezzanelli | mezze penne | spaccatelle | vesuviotti | riccioli di pasta | schiaffoni | calamarelle | gomiti | pipe rigate | sedani rigati, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy | muszelki | nitki, cs: těstoviny | těstovinový | mušličky | cestoviny | cestovinový | flíčky, ru: паста | макароны | макарошки | строцапрети | джемелли | радиатори | тортильони | каватаппи, uk: паста | макарони | макарошки | казарече | тортільйоні, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα | ματσάτα | στριφτάρια | κοχυλάκια | αστράκι, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه | مقرونة | باستات, he: פסטה | פסטות | רדיאטורי | קמפנלה | קסרצ'ה | חונק כמרים | חונקי כמרים | סטרוצפרטי | ג'ילי | מפלדה | מפלדינה | ג'מלי | טורטיליוני | לומקה | רוטיני | מלטליאטי | קונקיליוני, hi: पास्ता, th: พาสต้า | สปาเก็ต, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
 
 egg pasta:
   is: pasta
@@ -15,7 +15,7 @@ egg pasta:
   per100g: { kcal: 138, protein: 4.5, carb: 25.2, fat: 2.1, fibre: 1.2, sugar: 0.4, sodium: 165 }
   allergens: [egg]
   tags: [egg]
-  names: { en: pasta all'uovo, es: pasta al huevo, fr: pâtes aux œufs, it: pasta all'uovo | chitarrone | blecs | tacconi | tacconelle | fregnacce | lasagnette | tonnarello | spaghettone all'uovo, de: eierteigwaren, pt: massa com ovo, ru: яичная паста, cs: vaječné těstoviny }
+  names: { en: pasta all'uovo, es: pasta al huevo, fr: pâtes aux œufs, it: pasta all'uovo | chitarrone | blecs | tacconi | tacconelle | fregnacce | lasagnette | tonnarello | spaghettone all'uovo, de: eierteigwaren, pt: massa com ovo, ru: яичная паста, cs: vaječné těstoviny, uk: яєчна паста, el: τουτουμάκια }
 
 fresh pasta:
   is: pasta
@@ -23,7 +23,7 @@ fresh pasta:
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
   usually: [egg]
   tags: [egg]
-  names: { en: homemade pasta | handmade pasta | pasta fresca | fettucce | tagliolini neri | stracci | tacconi | testaroli | spaghetti neri | handkerchief pasta | pasta ribbons | sfoglia | sfoglini | paglia e fieno | bigoi | picagge | silk handkerchiefs | quadrucci, es: pasta fresca, fr: pâtes fraîches, it: pasta fresca, pt: massa fresca, ja: 生パスタ, ko: 생면 파스타, he: פסטה טרייה }
+  names: { en: homemade pasta | handmade pasta | pasta fresca | fettucce | tagliolini neri | stracci | tacconi | testaroli | spaghetti neri | handkerchief pasta | pasta ribbons | sfoglia | sfoglini | paglia e fieno | bigoi | picagge | silk handkerchiefs | quadrucci, es: pasta fresca, fr: pâtes fraîches, it: pasta fresca, pt: massa fresca, ja: 生パスタ, ko: 생면 파스타, he: פסטה טרייה, ru: свежая паста | паста фреска, el: φρέσκα ζυμαρικά, cs: čerstvé těstoviny, bg: прясна паста, pl: świeży makaron }
 
 whole wheat pasta:
   is: wheat
@@ -31,7 +31,7 @@ whole wheat pasta:
   per100g: { kcal: 159, protein: 5.8, carb: 31.5, fat: 1.5, fibre: 4.6, sugar: 0.9, sodium: 6 }
   sometimes: [egg]
   serving: 220
-  names: { en: wholemeal pasta | wholewheat pasta | whole grain pasta, fr: pâtes complètes, it: pasta integrale, de: vollkornnudeln | vollkornpasta | dinkelnudeln, he: פסטה מחיטה מלאה }
+  names: { en: wholemeal pasta | wholewheat pasta | whole grain pasta, fr: pâtes complètes, it: pasta integrale, de: vollkornnudeln | vollkornpasta | dinkelnudeln, he: פסטה מחיטה מלאה, el: ζυμαρικά ολικής, cs: celozrnné těstoviny, pl: makaron pełnoziarnisty | makaron razowy }
 
 pulse pasta:
   is: legume
@@ -69,13 +69,13 @@ bucatini:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: perciatelli, ru: букатини, ja: ブカティーニ, ko: 부카티니, he: בוקטיני }
+  names: { en: perciatelli, ru: букатини, ja: ブカティーニ, ko: 부카티니, he: בוקטיני, uk: букатіні, el: μπουκατίνι }
 
 capellini:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: angel hair | angel hair pasta | capelli d'angelo, es: capelines, fr: cheveux d'ange, zh: 天使面, ja: カッペリーニ, ko: 카펠리니, pt: cabelo de anjo, he: קפליני | שערות מלאך, th: แองเจิลแฮร์ | ผมนางฟ้า | คาเปลลินี }
+  names: { en: angel hair | angel hair pasta | capelli d'angelo, es: capelines, fr: cheveux d'ange, zh: 天使面, ja: カッペリーニ, ko: 카펠리니, pt: cabelo de anjo, he: קפליני | שערות מלאך, th: แองเจิลแฮร์ | ผมนางฟ้า | คาเปลลินี, ru: капеллини }
 
 penne:
   is: pasta
@@ -111,19 +111,19 @@ orecchiette:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: orecchietti, ru: орекьетте, ja: オレキエッテ, ko: 오레키에테, he: אורקייטה }
+  names: { en: orecchietti, ru: орекьетте, ja: オレキエッテ, ko: 오레키에테, he: אורקייטה, uk: орек'єте, bg: орекиете, el: ορεκιέτε }
 
 conchiglie:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: pasta shells | shell pasta | conchiglioni | lumaconi | lumache, it: conchiglie | conchiglioni, de: muschelnudeln, nl: schelpjespasta, ru: конкильони, zh: 贝壳面, he: קונכיות | קונקיליה, ko: 콘킬리에, ja: コンキリエ, ar: مكرونة صدف, tr: deniz kabuğu makarna | midye makarna }
+  names: { en: pasta shells | shell pasta | conchiglioni | lumaconi | lumache, it: conchiglie | conchiglioni, de: muschelnudeln, nl: schelpjespasta, ru: конкильони, zh: 贝壳面, he: קונכיות | קונקיליה, ko: 콘킬리에, ja: コンキリエ, ar: مكرونة صدف, tr: deniz kabuğu makarna | midye makarna, uk: конкільйоні, bg: конкилие }
 
 paccheri:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: calamarata, ru: паккери, ja: パッケリ, ko: 파케리, he: פאקרי }
+  names: { en: calamarata, ru: паккери, ja: パッケリ, ko: 파케리, he: פאקרי, uk: пакері, bg: пакери, el: πακέρι }
 
 ziti:
   is: pasta
@@ -135,7 +135,7 @@ trofie:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: strozzapreti | casarecce | busiate | fileja, it: trofie | strozzapreti | caserecce | busiate | strascinati | sagne | lorighittas | maccheroni al ferretto, ru: казаречче, ja: トロフィエ, he: טרופיה פסטה }
+  names: { en: strozzapreti | casarecce | busiate | fileja, it: trofie | strozzapreti | caserecce | busiate | strascinati | sagne | lorighittas | maccheroni al ferretto, ru: казаречче, ja: トロフィエ, he: טרופיה פסטה, uk: трофі }
 
 cavatelli:
   is: pasta
@@ -161,14 +161,14 @@ orzo:
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 170
-  names: { en: risoni | kritharaki, fr: langues d'oiseau, it: risoni, de: kritharaki | risone | griechische reisnudeln | griechische nudeln | reiskornnudeln, ru: орзо, el: κριθαράκι | κριθαρότο | κριθαρώτο, tr: arpa şehriye, ar: لسان العصفور | لسان عصفور, bg: критараки, he: אורזו | ריזוני, ko: 오르조, ja: リゾーニ, zh: 米粒面 }
+  names: { en: risoni | kritharaki, fr: langues d'oiseau, it: risoni, de: kritharaki | risone | griechische reisnudeln | griechische nudeln | reiskornnudeln, ru: орзо, el: κριθαράκι | κριθαρότο | κριθαρώτο, tr: arpa şehriye, ar: لسان العصفور | لسان عصفور, bg: критараки, he: אורזו | ריזוני, ko: 오르조, ja: リゾーニ, zh: 米粒面, uk: орзо | різоні }
 
 fregola:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 170
-  names: { en: fregula, he: פרגולה, ja: フレーゴラ }
+  names: { en: fregula, he: פרגולה, ja: フレーゴラ, ru: фрегола, uk: фрегола | птітім, el: φρέγκολα }
 
 ditalini:
   is: pasta
@@ -182,7 +182,7 @@ tagliatelle:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: tagliatelli | hilopites, es: tallarines | tallarín | cintas de pasta, fr: tagliatelles, it: tagliatelle | nastri, de: bandnudeln, pt: talharim, nl: lintpasta, sv: bandpasta, pl: wstążki, cs: široké nudle, ru: тальятелле, uk: тальятеле, bg: талиатели, el: ταλιατέλες | χυλοπίτες, tr: erişte | tagliatelli, ar: تالياتيلي, he: טליאטלה, hi: टैग्लियाटेल, th: ตัลยาเตลเล, vi: mì dẹt, id: tagliatelle, ms: tagliatelle, zh: 意式扁面, ja: タリアテッレ, ko: 탈리아텔레 }
+  names: { en: tagliatelli | hilopites, es: tallarines | tallarín | cintas de pasta, fr: tagliatelles, it: tagliatelle | nastri, de: bandnudeln, pt: talharim, nl: lintpasta, sv: bandpasta, pl: wstążki | tagliatele, cs: široké nudle | tagliatele, ru: тальятелле, uk: тальятеле | таліателе, bg: талиатели, el: ταλιατέλες | χυλοπίτες, tr: erişte | tagliatelli, ar: تالياتيلي, he: טליאטלה, hi: टैग्लियाटेल, th: ตัลยาเตลเล, vi: mì dẹt, id: tagliatelle, ms: tagliatelle, zh: 意式扁面, ja: タリアテッレ, ko: 탈리아텔레 }
 
 fettuccine:
   is: fresh pasta
@@ -203,7 +203,7 @@ tagliolini:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: taglierini | tajarin, it: tagliolini | tajarin | maccheroncini di campofilone | campofilone, ru: тальолини, ja: タリオリーニ, he: טליוליני | טליריני, ko: 탈리올리니 | 타야린 }
+  names: { en: taglierini | tajarin, it: tagliolini | tajarin | maccheroncini di campofilone | campofilone, ru: тальолини, ja: タリオリーニ, he: טליוליני | טליריני, ko: 탈리올리니 | 타야린, uk: тальоліні, bg: талиолини, el: ταλιολίνι }
 
 garganelli:
   is: fresh pasta
@@ -283,7 +283,7 @@ instant noodles:
   sometimes: [soy]
   tags: [processed]
   serving: 200
-  names: { en: cup noodles | ramyeon noodles | indomie | mama noodles, vi: mì gói | mì tôm | mì ăn liền | mỳ tôm | mỳ gói | mì hảo hảo | mì indomie, id: mie instan | indomi | mie sedaap | sarimi | supermi | pop mie | warmindo | indomie | tante rebus | tante goreng | mie tante, ms: mi segera | indomie | indomee | mee sedap | maggi | megi | meggi | maggie | magi | meggie, zh: 方便面 | 泡面 | 公仔面 | 即食面 | 出前一丁 | 快熟面 | 速食面 | 杯面 | 丁面 | 王子面 | 科学面 | 生力面, ja: インスタント麺 | ベビースター, ko: 컵라면 | 사리면, th: ไวไว | มาม่า, ar: اندومي, pt: miojo }
+  names: { en: cup noodles | ramyeon noodles | indomie | mama noodles, vi: mì gói | mì tôm | mì ăn liền | mỳ tôm | mỳ gói | mì hảo hảo | mì indomie, id: mie instan | indomi | mie sedaap | sarimi | supermi | pop mie | warmindo | indomie | tante rebus | tante goreng | mie tante, ms: mi segera | indomie | indomee | mee sedap | maggi | megi | meggi | maggie | magi | meggie, zh: 方便面 | 泡面 | 公仔面 | 即食面 | 出前一丁 | 快熟面 | 速食面 | 杯面 | 丁面 | 王子面 | 科学面 | 生力面, ja: インスタント麺 | ベビースター, ko: 컵라면 | 사리면, th: ไวไว | มาม่า, ar: اندومي, pt: miojo, ru: доширак, uk: мівіна, cs: instantní nudle }
 
 udon noodles:
   is: wheat
@@ -300,7 +300,7 @@ soba noodles:
   per100g: { kcal: 99, protein: 5.1, carb: 21.4, fat: 0.1, fibre: 0, sugar: 0, sodium: 60 }
   usually: [gluten]
   serving: 220
-  names: { en: buckwheat noodles | cha soba | naengmyeon noodles, es: fideos soba, fr: nouilles de sarrasin, de: buchweizennudeln | sobanudeln, ru: гречневая лапша, uk: соба | гречана локшина, bg: соба, he: סובה | אטריות כוסמת | אטריות סובה, th: โซบะ, vi: mì soba, zh: 荞麦面 | 荞面, ko: 메밀면 | 메밀국수 }
+  names: { en: buckwheat noodles | cha soba | naengmyeon noodles, es: fideos soba, fr: nouilles de sarrasin, de: buchweizennudeln | sobanudeln, ru: гречневая лапша, uk: соба | гречана локшина, bg: соба, he: סובה | אטריות כוסמת | אטריות סובה, th: โซบะ, vi: mì soba, zh: 荞麦面 | 荞面, ko: 메밀면 | 메밀국수, cs: pohankové nudle, pl: makaron gryczany }
 
 somen noodles:
   is: wheat
@@ -354,4 +354,4 @@ shirataki:
   per100g: { kcal: 14, protein: 0.4, carb: 3, fat: 0.2, fibre: 1, sugar: 1.2, sodium: 107 }
   role: vegetable
   serving: 100
-  names: { en: konjac | konnyaku | konjac noodles | shirataki noodles | kelp noodles, de: konjaknudeln, th: บุก | เส้นบุก, zh: 魔芋 | 蒟蒻 | 魔芋结 | 魔芋丝 | 芋丝结 | 蒟蒻丝, ja: こんにゃく | コンニャク | 蒟蒻 | しらたき | 白滝 | 糸こん | 刺身こんにゃく | さしみこんにゃく, ko: 곤약 | 실곤약 | 천사채, he: אטריות קונג'אק | קונג'אק | שיראטקי }
+  names: { en: konjac | konnyaku | konjac noodles | shirataki noodles | kelp noodles, de: konjaknudeln, th: บุก | เส้นบุก, zh: 魔芋 | 蒟蒻 | 魔芋结 | 魔芋丝 | 芋丝结 | 蒟蒻丝, ja: こんにゃく | コンニャク | 蒟蒻 | しらたき | 白滝 | 糸こん | 刺身こんにゃく | さしみこんにゃく, ko: 곤약 | 실곤약 | 천사채, he: אטריות קונג'אק | קונג'אק | שיראטקי, ru: ширатаки }

@@ -41,7 +41,7 @@ cashew milk:
   per100g: { kcal: 20, protein: 0.5, carb: 1.5, fat: 1.2, fibre: 0, sugar: 1.2, sodium: 59 }
   role: drink
   serving: 240
-  names: { en: cashewmilk, fr: lait de cajou, de: cashewmilch, pt: leite de castanha, vi: sữa hạt điều, he: חלב קשיו }
+  names: { en: cashewmilk, fr: lait de cajou, de: cashewmilch, pt: leite de castanha, vi: sữa hạt điều, he: חלב קשיו, ru: молоко из кешью, cs: kešu mléko }
 
 nut milk:
   is: tree nut
@@ -50,7 +50,7 @@ nut milk:
   per100g: { kcal: 20, protein: 0.5, carb: 1.5, fat: 1.2, fibre: 0, sugar: 1.2, sodium: 59 }
   role: drink
   serving: 240
-  names: { en: hazelnut milk | macadamia milk | pistachio milk | walnut milk, fr: lait de noisette, de: nussmilch | haselnussmilch, ru: ореховое молоко | фундучное молоко, bg: ядково мляко, vi: sữa hạt, zh: 核桃露 }
+  names: { en: hazelnut milk | macadamia milk | pistachio milk | walnut milk, fr: lait de noisette, de: nussmilch | haselnussmilch, ru: ореховое молоко | фундучное молоко, bg: ядково мляко, vi: sữa hạt, zh: 核桃露, uk: фундучне молоко, cs: lískooříškové mléko, el: γάλα φουντουκιού }
 
 rice milk:
   is: rice
@@ -67,6 +67,7 @@ hemp milk:
   per100g: { kcal: 31, protein: 1.1, carb: 3, fat: 1.6, fibre: 0.1, sugar: 2, sodium: 51 }
   role: drink
   serving: 240
+  names: { ru: конопляное молоко }
 
 pea milk:
   is: legume
@@ -75,7 +76,7 @@ pea milk:
   per100g: { kcal: 31, protein: 1.1, carb: 3, fat: 1.6, fibre: 0.1, sugar: 2, sodium: 51 }
   role: drink
   serving: 240
-  names: { de: erbsendrink | erbsenmilch }
+  names: { de: erbsendrink | erbsenmilch, ru: гороховое молоко, pl: mleko grochowe }
 
 coconut milk:
   is: coconut
@@ -108,7 +109,7 @@ cashew cream:
   per100g: { kcal: 208, protein: 2.4, carb: 6.6, fat: 19.5, fibre: 0, sugar: 6.6, sodium: 102 }
   role: sauce
   serving: 35
-  names: { en: cashew cheese | cashew crema | cashew ricotta | cashew sour cream | cashew mozzarella | cashew parmesan | cashew cream cheese | cashew queso, es: queso de anacardo | crema de anacardo, fr: crème de cajou | fromage de cajou, it: formaggio di anacardi | crema di anacardi, de: cashewcreme | cashewkäse | cashewsahne, pt: queijo de castanha, nl: cashewkaas, ru: сыр из кешью, he: גבינת קשיו | קרם קשיו | שמנת קשיו }
+  names: { en: cashew cheese | cashew crema | cashew ricotta | cashew sour cream | cashew mozzarella | cashew parmesan | cashew cream cheese | cashew queso, es: queso de anacardo | crema de anacardo, fr: crème de cajou | fromage de cajou, it: formaggio di anacardi | crema di anacardi, de: cashewcreme | cashewkäse | cashewsahne, pt: queijo de castanha, nl: cashewkaas, ru: сыр из кешью, he: גבינת קשיו | קרם קשיו | שמנת קשיו, uk: крем з кеш'ю, bg: крем от кашу, el: κρέμα κάσιους }
 
 soy yogurt:
   is: soy
@@ -116,7 +117,7 @@ soy yogurt:
   per100g: { kcal: 90, protein: 4.8, carb: 12.3, fat: 2.6, fibre: 0.9, sugar: 8, sodium: 30 }
   role: sauce
   serving: 100
-  names: { en: soya yogurt | soya yoghurt | soy yoghurt, es: yogur de soja, fr: yaourt de soja | yaourt au soja, it: yogurt di soia, de: sojajoghurt | yofu, nl: sojayoghurt, sv: sojayoghurt, pl: jogurt sojowy, ru: соевый йогурт, ja: 豆乳ヨーグルト, he: יוגורט סויה }
+  names: { en: soya yogurt | soya yoghurt | soy yoghurt, es: yogur de soja, fr: yaourt de soja | yaourt au soja, it: yogurt di soia, de: sojajoghurt | yofu, nl: sojayoghurt, sv: sojayoghurt, pl: jogurt sojowy, ru: соевый йогурт, ja: 豆乳ヨーグルト, he: יוגורט סויה, uk: соєвий йогурт, cs: sójový jogurt, el: γιαούρτι σόγιας, bg: соево кисело мляко }
 
 vegan cheese:
   usda: 14502000
@@ -147,7 +148,7 @@ vegan cream:
   tags: [processed]
   role: sauce
   serving: 35
-  names: { en: plant-based cream | dairy-free cream | vegan sour cream | plant cream, es: nata vegetal, fr: crème végétale, it: panna vegetale, de: pflanzensahne | pflanzliche sahne | vegane sahne | pflanzencreme, ru: растительные сливки, nl: plantaardige room, he: שמנת צמחית }
+  names: { en: plant-based cream | dairy-free cream | vegan sour cream | plant cream, es: nata vegetal, fr: crème végétale, it: panna vegetale, de: pflanzensahne | pflanzliche sahne | vegane sahne | pflanzencreme, ru: растительные сливки, nl: plantaardige room, he: שמנת צמחית, uk: рослинні вершки, cs: rostlinná smetana, pl: śmietanka roślinna, el: φυτική κρέμα }
 
 soy cream:
   is: soy
@@ -157,7 +158,7 @@ soy cream:
   tags: [processed]
   role: sauce
   serving: 35
-  names: { en: soya cream | tofu cream | tofu cream cheese | tofu ricotta | soy cheese | tofutti, es: nata de soja, fr: crème de soja, it: panna di soia, de: sojasahne | sojacreme | sojarahm | sojacuisine, pt: natas de soja, nl: sojaroom, sv: sojagrädde, ja: 豆乳クリーム | 豆乳ホイップ, he: שמנת סויה }
+  names: { en: soya cream | tofu cream | tofu cream cheese | tofu ricotta | soy cheese | tofutti, es: nata de soja, fr: crème de soja, it: panna di soia, de: sojasahne | sojacreme | sojarahm | sojacuisine, pt: natas de soja, nl: sojaroom, sv: sojagrädde, ja: 豆乳クリーム | 豆乳ホイップ, he: שמנת סויה, ru: соевые сливки, cs: sójová smetana, pl: śmietanka sojowa, uk: соєві вершки, bg: соева сметана }
 
 vegan butter:
   usda: 81102000
@@ -226,7 +227,7 @@ pea protein:
   per100g: { kcal: 177, protein: 15.7, carb: 14.3, fat: 6.3, fibre: 4.9, sugar: 1.1, sodium: 569 }
   tags: [processed]
   serving: 100
-  names: { en: pea mince, fr: protéines de pois, de: erbsenprotein | erbseneiweiß, nl: erwteneiwit, sv: ärtprotein, zh: 豌豆蛋白 }
+  names: { en: pea mince, fr: protéines de pois, de: erbsenprotein | erbseneiweiß, nl: erwteneiwit, sv: ärtprotein, zh: 豌豆蛋白, ru: гороховый белок, pl: białko grochu, cs: hrachový protein }
 
 nutritional yeast:
   is: yeast
@@ -234,7 +235,7 @@ nutritional yeast:
   nearest: true
   per100g: { kcal: 325, protein: 40.4, carb: 41.2, fat: 7.6, fibre: 26.9, sugar: 0, sodium: 51 }
   serving: 5
-  names: { en: nooch | yeast flakes, es: levadura nutricional, fr: levure maltée, de: hefeflocken | hefeschmelz, sv: näringsjäst, he: שמרי בירה }
+  names: { en: nooch | yeast flakes, es: levadura nutricional, fr: levure maltée, de: hefeflocken | hefeschmelz, sv: näringsjäst, he: שמרי בירה, cs: lahůdkové droždí, pl: płatki drożdżowe, ru: пищевые дрожжи, el: διατροφική μαγιά }
 
 creamer:
   usda: 171261

@@ -12,7 +12,7 @@ chicken:
   is: poultry
   usda: 171054
   per100g: { kcal: 190, protein: 28.9, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 86 }
-  names: { en: hen | chicken meat | pulled chicken | shredded chicken | capon | rooster | cockerel | chook | chkn | murgh | murg | murghi | kozhi | kodi | gai | manok | toriniku | dak | kai | chix | chx | chic | chick | chickn breast | yardbird | bird | clucker | cluck | jidori | poulet | poulet rouge | airline breast | statler chicken | chicken supreme | chiken | chicken paillard | paillard | coq | broiler chicken | fryer chicken | chicky | half bird | koli | murgi | morgh | farrouj | farouj | djaj | dajaj | tavuk | tori | chk | chckn | ckn | bonjiri | seseri | djej, es: pollo | gallina | pollito | pollo de corral | pollo campero | gallo de corral | pitu de caleya | pularda | pollastre, fr: poulet | poule | poularde | coq | chapon | sot-l'y-laisse, it: pollo | gallina | cappone | pollastro, de: hähnchen | huhn | hühner | hühnchen | hendl | poulet | hühnerfleisch | poularde | hähnchenfleisch | gockel | güggeli | mistkratzerli | hähnchenschnitte | hendel, pt: frango | galinha | franguinho, nl: kip | kippen | kippenvlees | hoen | ajam | haan | haantje, sv: kyckling | höns | tuppkyckling | majskyckling | tupp | ungtupp | gårdstupp, pl: kurczak | kurczakiem | kura | kurzy, cs: kuře | kuřecí | kuřete | slepičí | kuřátko | kuř | kuracie | kurací, ru: курица | куриный | цыплёнок | цыплёнка | кура | курочка | чикен | тори, uk: курка | курячий | курча | курятина | чікен | торі, bg: пиле | пилешко | пилешки | пилешка | пил | трътки | кокошка, el: κοτόπουλο | κοτόπουλου | κοτο | κόκορας, tr: tavuk | tavuklu | piliç | tavuğu | horoz | köy tavuğu | tavuk eti, ar: دجاج | دجاجة | فراخ | فروج | فرخة | تشيكن | جاج | تشكن | دياي | شيكن | فراريج | ديك | شكن, he: עוף | צ'יקן | פולו | תרנגולת | תרנגול, hi: चिकन | मुर्ग | मुर्गा | मुर्गी | मुर्ग़ | चिकेन | कोंबडी, th: ไก่ | เนื้อไก่ | ไก่บ้าน | ชิคเก้น | ชิกเก้น | โครงไก่ | ไก่ตอน | ไก่ตะเกียบ | ไก่แจ้ | ไก่เบตง, vi: gà | thịt gà | gà ta | gà đồi | gà tre | gà ác | gà ri | gà nòi | gà đông tảo | gà mái | gà chọi | gà đen | gà thả vườn | phao câu | gà không lối thoát | gà đốt | gà mạnh hoạch, id: ayam | ayam kampung | ayam negeri | ayam potong | pejantan | ayam pejantan | kepala ayam | aym | chiken | ciken | chick | pitik | tulangan | broiler, ms: ayam | ayam kampung | aym | isi ayam | ayam dara | whole leg | tongkeng, zh: 鸡 | 鸡肉 | 鸡丁 | 鸡丝 | 鸡片 | 鸡块 | 鸡柳 | 土鸡 | 仔鸡 | 乌鸡 | 鸡球 | 鸡脯 | 嫩鸡 | 走地鸡 | 童鸡 | 公鸡 | 老母鸡 | 滑鸡 | 鸡脖 | 鸡架 | 柴鸡 | 文昌鸡 | 三黄鸡 | 草鸡 | 笨鸡 | 放山鸡 | 竹丝鸡 | 鸡公 | 子鸡 | 跑山鸡 | 凤脯 | 鸡件 | 鸡肉多多 | 鸡多多, ja: 鶏 | 鶏肉 | チキン | とり | 鳥 | 地鶏 | 若鶏 | かしわ | どり | せせり | ぼんじり | ひね鶏 | 軍鶏 | 比内地鶏 | 比内鶏 | 若どり | 親鶏 | ひな鶏 | ふりそで | ソリレス | しゃも | 名古屋コーチン | コーチン | ひね, ko: 닭 | 닭고기 | 계육 | 닭살 | 닭정육 | 토종닭 | 닭목살 | 노계 | 홍계 | 폐계 | 옻닭 }
+  names: { en: hen | chicken meat | pulled chicken | shredded chicken | capon | rooster | cockerel | chook | chkn | murgh | murg | murghi | kozhi | kodi | gai | manok | toriniku | dak | kai | chix | chx | chic | chick | chickn breast | yardbird | bird | clucker | cluck | jidori | poulet | poulet rouge | airline breast | statler chicken | chicken supreme | chiken | chicken paillard | paillard | coq | broiler chicken | fryer chicken | chicky | half bird | koli | murgi | morgh | farrouj | farouj | djaj | dajaj | tavuk | tori | chk | chckn | ckn | bonjiri | seseri | djej, es: pollo | gallina | pollito | pollo de corral | pollo campero | gallo de corral | pitu de caleya | pularda | pollastre, fr: poulet | poule | poularde | coq | chapon | sot-l'y-laisse, it: pollo | gallina | cappone | pollastro, de: hähnchen | huhn | hühner | hühnchen | hendl | poulet | hühnerfleisch | poularde | hähnchenfleisch | gockel | güggeli | mistkratzerli | hähnchenschnitte | hendel, pt: frango | galinha | franguinho, nl: kip | kippen | kippenvlees | hoen | ajam | haan | haantje, sv: kyckling | höns | tuppkyckling | majskyckling | tupp | ungtupp | gårdstupp, pl: kurczak | kurczakiem | kura | kurzy | kogut | kurczaczek | kapłon, cs: kuře | kuřecí | kuřete | slepičí | kuřátko | kuř | kuracie | kurací | kohout | kohoutí, ru: курица | куриный | цыплёнок | цыплёнка | кура | курочка | чикен | тори | петух | цыпа | цыплята, uk: курка | курячий | курча | курятина | чікен | торі | півень | півня, bg: пиле | пилешко | пилешки | пилешка | пил | трътки | кокошка | петел | кокоши | чикън, el: κοτόπουλο | κοτόπουλου | κοτο | κόκορας | πετεινός, tr: tavuk | tavuklu | piliç | tavuğu | horoz | köy tavuğu | tavuk eti, ar: دجاج | دجاجة | فراخ | فروج | فرخة | تشيكن | جاج | تشكن | دياي | شيكن | فراريج | ديك | شكن, he: עוף | צ'יקן | פולו | תרנגולת | תרנגול, hi: चिकन | मुर्ग | मुर्गा | मुर्गी | मुर्ग़ | चिकेन | कोंबडी, th: ไก่ | เนื้อไก่ | ไก่บ้าน | ชิคเก้น | ชิกเก้น | โครงไก่ | ไก่ตอน | ไก่ตะเกียบ | ไก่แจ้ | ไก่เบตง, vi: gà | thịt gà | gà ta | gà đồi | gà tre | gà ác | gà ri | gà nòi | gà đông tảo | gà mái | gà chọi | gà đen | gà thả vườn | phao câu | gà không lối thoát | gà đốt | gà mạnh hoạch, id: ayam | ayam kampung | ayam negeri | ayam potong | pejantan | ayam pejantan | kepala ayam | aym | chiken | ciken | chick | pitik | tulangan | broiler, ms: ayam | ayam kampung | aym | isi ayam | ayam dara | whole leg | tongkeng, zh: 鸡 | 鸡肉 | 鸡丁 | 鸡丝 | 鸡片 | 鸡块 | 鸡柳 | 土鸡 | 仔鸡 | 乌鸡 | 鸡球 | 鸡脯 | 嫩鸡 | 走地鸡 | 童鸡 | 公鸡 | 老母鸡 | 滑鸡 | 鸡脖 | 鸡架 | 柴鸡 | 文昌鸡 | 三黄鸡 | 草鸡 | 笨鸡 | 放山鸡 | 竹丝鸡 | 鸡公 | 子鸡 | 跑山鸡 | 凤脯 | 鸡件 | 鸡肉多多 | 鸡多多, ja: 鶏 | 鶏肉 | チキン | とり | 鳥 | 地鶏 | 若鶏 | かしわ | どり | せせり | ぼんじり | ひね鶏 | 軍鶏 | 比内地鶏 | 比内鶏 | 若どり | 親鶏 | ひな鶏 | ふりそで | ソリレス | しゃも | 名古屋コーチン | コーチン | ひね, ko: 닭 | 닭고기 | 계육 | 닭살 | 닭정육 | 토종닭 | 닭목살 | 노계 | 홍계 | 폐계 | 옻닭 }
 
 chicken breast:
   is: chicken
@@ -45,14 +45,14 @@ ground chicken:
   usda: 171117
   per100g: { kcal: 189, protein: 23.3, carb: 0, fat: 10.9, fibre: 0, sugar: 0, sodium: 75 }
   serving: 120
-  names: { en: minced chicken | chicken mince | chicken keema, de: geflügelhack, sv: kycklingfärs, th: ไก่สับ, zh: 鸡茸 | 鸡蓉, ja: 鶏ひき肉 | 鶏そぼろ | そぼろ | 鶏挽 }
+  names: { en: minced chicken | chicken mince | chicken keema, de: geflügelhack, sv: kycklingfärs, th: ไก่สับ, zh: 鸡茸 | 鸡蓉, ja: 鶏ひき肉 | 鶏そぼろ | そぼろ | 鶏挽, ru: куриный фарш, uk: курячий фарш, bg: пилешка кайма, el: κιμάς κοτόπουλου }
 
 chicken skin:
   is: chicken
   usda: 171055
   per100g: { kcal: 454, protein: 20.4, carb: 0, fat: 40.7, fibre: 0, sugar: 0, sodium: 65 }
   serving: 50
-  names: { en: torikawa | chicken crackling | gribenes, th: หนังไก่, vi: da gà, id: kulit ayam | kulit, zh: 鸡皮, ja: 鶏皮 | とり皮 | かわ串 | とりかわ | 皮串 | かわ, ko: 닭껍질, ms: kulit ayam }
+  names: { en: torikawa | chicken crackling | gribenes, th: หนังไก่, vi: da gà, id: kulit ayam | kulit, zh: 鸡皮, ja: 鶏皮 | とり皮 | かわ串 | とりかわ | 皮串 | かわ, ko: 닭껍질, ms: kulit ayam, ru: куриная кожа, cs: kuřecí kůže }
 
 chicken feet:
   is: chicken
@@ -85,7 +85,7 @@ poussin:
   usda: 171107
   per100g: { kcal: 259, protein: 22.3, carb: 0, fat: 18.2, fibre: 0, sugar: 0, sodium: 64 }
   serving: 250
-  names: { en: cornish hen | cornish game hen | spring chicken | baby chicken | spatchcock, es: picantón, fr: coquelet, it: galletto, de: stubenküken, pt: galeto, zh: 童子鸡 | 春鸡, ko: 영계, sv: vårkyckling, nl: piepkuiken, he: פטיט עוף | עופיון }
+  names: { en: cornish hen | cornish game hen | spring chicken | baby chicken | spatchcock, es: picantón, fr: coquelet, it: galletto, de: stubenküken, pt: galeto, zh: 童子鸡 | 春鸡, ko: 영계, sv: vårkyckling, nl: piepkuiken, he: פטיט עוף | עופיון, ru: цыплёнок корнишон }
 
 turkey:
   is: poultry
@@ -119,7 +119,7 @@ duck leg:
   usda: 171112
   per100g: { kcal: 217, protein: 26.8, carb: 0, fat: 11.4, fibre: 0, sugar: 0, sodium: 110 }
   serving: 170
-  names: { en: leg of duck | duck thigh, fr: cuisse de canard | manchon de canard | manchons, de: entenkeule, nl: eendenbout, pl: udko z kaczki, cs: kachní stehno, ru: утиная ножка, zh: 鸭腿, bg: патешко бутче, sv: anklår }
+  names: { en: leg of duck | duck thigh, fr: cuisse de canard | manchon de canard | manchons, de: entenkeule, nl: eendenbout, pl: udko z kaczki, cs: kachní stehno, ru: утиная ножка, zh: 鸭腿, bg: патешко бутче, sv: anklår, uk: качина ніжка, el: μπούτι πάπιας }
 
 goose:
   is: poultry
@@ -133,35 +133,35 @@ quail:
   usda: 24403100
   per100g: { kcal: 226, protein: 25, carb: 0, fat: 14, fibre: 0, sugar: 0, sodium: 214 }
   serving: 130
-  names: { es: codorniz, fr: caille, it: quaglia, de: wachtel, pt: codorna | codorniz, nl: kwartel, sv: vaktel, pl: przepiórka, cs: křepelka, ru: перепёлка | перепел, uk: перепілка, bg: пъдпъдък, el: ορτύκι, tr: bıldırcın, ar: سمان | فري, he: שליו, hi: बटेर, th: นกกระทา | นก, vi: chim cút | cút | chim | chim sẻ | se sẻ, id: puyuh, ms: puyuh | burung puyuh, zh: 鹌鹑, ja: うずら | ウズラ, ko: 메추리 }
+  names: { es: codorniz, fr: caille, it: quaglia, de: wachtel, pt: codorna | codorniz, nl: kwartel, sv: vaktel, pl: przepiórka, cs: křepelka, ru: перепёлка | перепел, uk: перепілка | перепелиний, bg: пъдпъдък, el: ορτύκι, tr: bıldırcın, ar: سمان | فري, he: שליו, hi: बटेर, th: นกกระทา | นก, vi: chim cút | cút | chim | chim sẻ | se sẻ, id: puyuh, ms: puyuh | burung puyuh, zh: 鹌鹑, ja: うずら | ウズラ, ko: 메추리 }
 
 pigeon:
   is: poultry
   usda: 169905
   per100g: { kcal: 213, protein: 23.9, carb: 0, fat: 13, fibre: 0, sugar: 0, sodium: 57 }
-  names: { en: squab | wood pigeon, es: pichón, fr: pigeon | pigeonneau | palombe, it: piccione, de: taube, nl: duif, ar: حمام | زغاليل, vi: bồ câu | chim câu, id: burung dara | dara goreng | merpati, zh: 乳鸽 | 鸽, ja: 鳩, sv: duva, pt: pombo, th: พิราบ | นกพิราบ, tr: güvercin }
+  names: { en: squab | wood pigeon, es: pichón, fr: pigeon | pigeonneau | palombe, it: piccione, de: taube, nl: duif, ar: حمام | زغاليل, vi: bồ câu | chim câu, id: burung dara | dara goreng | merpati, zh: 乳鸽 | 鸽, ja: 鳩, sv: duva, pt: pombo, th: พิราบ | นกพิราบ, tr: güvercin, ru: голубь, cs: holub | holoubě, el: πιτσούνι | περιστέρι }
 
 pheasant:
   is: poultry
   usda: 24404100
   per100g: { kcal: 238, protein: 32.3, carb: 0, fat: 12.1, fibre: 0, sugar: 0, sodium: 205 }
-  names: { es: faisán, fr: faisan, it: fagiano, de: fasan, nl: fazant, pl: bażant, cs: bažant, ru: фазан, vi: chim trĩ, ko: 꿩, pt: faisão, sv: fasan, tr: sülün }
+  names: { es: faisán, fr: faisan, it: fagiano, de: fasan, nl: fazant, pl: bażant, cs: bažant, ru: фазан, vi: chim trĩ, ko: 꿩, pt: faisão, sv: fasan, tr: sülün, uk: фазан, bg: фазан, el: φασιανός }
 
 partridge:
   is: poultry
   usda: 24403100
   per100g: { kcal: 226, protein: 25, carb: 0, fat: 14, fibre: 0, sugar: 0, sodium: 214 }
-  names: { en: grouse | woodcock, es: perdiz, fr: perdrix | perdreau, it: pernice, de: rebhuhn, pt: perdiz, ru: куропатка, sv: ripa | rapphöna | tjäder | orre, nl: patrijs, zh: 鹧鸪, bg: яребица, tr: keklik }
+  names: { en: grouse | woodcock, es: perdiz, fr: perdrix | perdreau, it: pernice, de: rebhuhn, pt: perdiz, ru: куропатка | рябчик | глухарь | тетерев, sv: ripa | rapphöna | tjäder | orre, nl: patrijs, zh: 鹧鸪, bg: яребица, tr: keklik, uk: куріпка | рябчик, cs: koroptev, pl: kuropatwa, el: πέρδικα | μπεκάτσα }
 
 guinea fowl:
   is: poultry
   usda: 24404100
   nearest: true
   per100g: { kcal: 238, protein: 32.3, carb: 0, fat: 12.1, fibre: 0, sugar: 0, sodium: 205 }
-  names: { en: guineafowl | guinea hen, fr: pintade, it: faraona, de: perlhuhn, nl: parelhoen, pl: perliczka, cs: perlička, ru: цесарка, sv: pärlhöna, es: pintada, pt: galinha d'angola | capote }
+  names: { en: guineafowl | guinea hen, fr: pintade, it: faraona, de: perlhuhn, nl: parelhoen, pl: perliczka, cs: perlička, ru: цесарка, sv: pärlhöna, es: pintada, pt: galinha d'angola | capote, uk: цесарка, bg: токачка, el: φραγκόκοτα }
 
 ostrich:
   is: poultry
   usda: 174490
   per100g: { kcal: 155, protein: 28.1, carb: 0, fat: 3.9, fibre: 0, sugar: 0, sodium: 77 }
-  names: { en: emu, es: avestruz, fr: autruche, it: struzzo, de: strauß | straußen, nl: struisvogel, vi: đà điểu, cs: pštrosí, th: นกกระจอกเทศ, pt: avestruz, sv: struts, ar: نعام, tr: devekuşu }
+  names: { en: emu, es: avestruz, fr: autruche, it: struzzo, de: strauß | straußen, nl: struisvogel, vi: đà điểu, cs: pštrosí, th: นกกระจอกเทศ, pt: avestruz, sv: struts, ar: نعام, tr: devekuşu, ru: страус, uk: страус, pl: struś | strusia, bg: щраус, el: στρουθοκάμηλος }

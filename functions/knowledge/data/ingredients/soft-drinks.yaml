@@ -19,7 +19,7 @@ sparkling water:
   is: water
   usda: 174842
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 21 }
-  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit | chateldon | orezza | salvetat | quézac | saint-yorre | eau à bulles, it: acqua frizzante | acqua gassata | ferrarelle | seltz | selz | acqua gasata | effervescente, de: sprudel | sodawasser | selters | apollinaris | vöslauer | römerquelle | adelholzener | valser | teinacher, pt: água com gás | com gás | frize | água das pedras | água castello, nl: bruiswater | spa rood | spuitwater, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni | poděbradka | korunní, ru: газированная вода | содовая | боржоми | ессентуки | нарзан, uk: газована вода | боржомі | поляна квасова | миргородська | набеглаві, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα | σουρωτή, tr: maden suyu | soda | churchill | çörçil, ar: مياه غازية | صودا, he: סודה | פררלה | סן פלגרינו | מים מוגזים, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ | 炭酸 | 強炭酸, ko: 탄산수 | 씨그램 | 트레비 }
+  names: { en: soda water | club soda | seltzer | carbonated water | perrier | san pellegrino | pellegrino | topo chico | la croix | spindrift | bubly | badoit | fizzy water, es: agua con gas, fr: eau gazeuse | eau pétillante | badoit | chateldon | orezza | salvetat | quézac | saint-yorre | eau à bulles, it: acqua frizzante | acqua gassata | ferrarelle | seltz | selz | acqua gasata | effervescente, de: sprudel | sodawasser | selters | apollinaris | vöslauer | römerquelle | adelholzener | valser | teinacher, pt: água com gás | com gás | frize | água das pedras | água castello, nl: bruiswater | spa rood | spuitwater, sv: kolsyrat vatten | ramlösa, pl: woda gazowana, cs: perlivá voda | sodovka | mattoni | poděbradka | korunní, ru: газированная вода | содовая | боржоми | ессентуки | нарзан, uk: газована вода | боржомі | поляна квасова | миргородська | набеглаві | содова, bg: газирана вода | сода, el: ανθρακούχο νερό | σόδα | σουρωτή, tr: maden suyu | soda | churchill | çörçil, ar: مياه غازية | صودا, he: סודה | פררלה | סן פלגרינו | מים מוגזים, hi: सोडा, th: โซดา, vi: nước có ga, id: air soda, ms: air soda, zh: 苏打水 | 气泡水 | 苏打, ja: 炭酸水 | ソーダ | 炭酸 | 強炭酸, ko: 탄산수 | 씨그램 | 트레비 }
 
 coffee:
   usda: 92101000
@@ -40,13 +40,13 @@ tea:
   per100g: { kcal: 1, protein: 0, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 3 }
   role: drink
   serving: 250
-  names: { en: black tea | english breakfast tea | breakfast tea | earl grey | darjeeling | ceylon tea | pu-erh | lapsang souchong | hot tea | assam tea | yorkshire tea | pg tips | tetley | twinings | lipton | builder's tea | orange pekoe | lady grey | unsweet tea | cuppa | teapigs | irish breakfast tea | gold peak | pure leaf | snapple, es: té | té negro, fr: thé | thé noir, it: tè | tè nero, de: tee | schwarztee, pt: chá | chá preto, nl: thee, sv: te, pl: herbata, cs: čaj, ru: чай | чёрный чай | эрл грей | пуэр | чая | ассам | дарджилинг, uk: чай, bg: чай, el: τσάι, tr: çay | çayı, ar: شاي | شاهي, he: תה | ארל גריי, hi: काली चाय | टी, th: ชา | เอิร์ลเกรย์ | ผู่เอ๋อ | เก็นไมฉะ, vi: trà | hồng trà | trà đen | trà đá | trà nóng | trà mạn, id: teh | teh tawar | teh botol | teh pucuk | teh kotak | sosro | teh poci | teh tubruk | frestea | esteh | teh celup, ms: teh hitam, zh: 茶 | 红茶 | 普洱 | 伯爵茶 | 伯爵 | 四季春 | 金萱 | 高山茶 | 鸭屎香 | 金骏眉 | 正山小种 | 滇红 | 祁红 | 毛峰 | 银针 | 毛尖 | 云雾茶 | 寿眉 | 香片 | 白茶, ja: 紅茶 | お茶 | 茶 | ティー | アールグレイ | ダージリン | アッサム, ko: 홍차 | 차 | 얼그레이 | 보이차 | 티 | 블랙티 | 자스민 | 재스민 }
+  names: { en: black tea | english breakfast tea | breakfast tea | earl grey | darjeeling | ceylon tea | pu-erh | lapsang souchong | hot tea | assam tea | yorkshire tea | pg tips | tetley | twinings | lipton | builder's tea | orange pekoe | lady grey | unsweet tea | cuppa | teapigs | irish breakfast tea | gold peak | pure leaf | snapple, es: té | té negro, fr: thé | thé noir, it: tè | tè nero, de: tee | schwarztee, pt: chá | chá preto, nl: thee, sv: te, pl: herbata, cs: čaj, ru: чай | чёрный чай | эрл грей | пуэр | чая | ассам | дарджилинг | чаёк, uk: чай | чаю | чаєм | ассам | асам | ерл грей | пуер | дарджилінг, bg: чай | ърл грей, el: τσάι | ερλ γκρέι, tr: çay | çayı, ar: شاي | شاهي, he: תה | ארל גריי, hi: काली चाय | टी, th: ชา | เอิร์ลเกรย์ | ผู่เอ๋อ | เก็นไมฉะ, vi: trà | hồng trà | trà đen | trà đá | trà nóng | trà mạn, id: teh | teh tawar | teh botol | teh pucuk | teh kotak | sosro | teh poci | teh tubruk | frestea | esteh | teh celup, ms: teh hitam, zh: 茶 | 红茶 | 普洱 | 伯爵茶 | 伯爵 | 四季春 | 金萱 | 高山茶 | 鸭屎香 | 金骏眉 | 正山小种 | 滇红 | 祁红 | 毛峰 | 银针 | 毛尖 | 云雾茶 | 寿眉 | 香片 | 白茶, ja: 紅茶 | お茶 | 茶 | ティー | アールグレイ | ダージリン | アッサム, ko: 홍차 | 차 | 얼그레이 | 보이차 | 티 | 블랙티 | 자스민 | 재스민 }
 
 green tea:
   is: tea
   usda: 92303010
   per100g: { kcal: 1, protein: 0.2, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1 }
-  names: { en: sencha | jasmine tea | genmaicha | hojicha | longjing | white tea | gunpowder tea | gyokuro | jasmine, es: té verde, fr: thé vert, it: tè verde, de: grüner tee | grüntee | jasmintee, pt: chá verde, nl: groene thee, sv: grönt te, pl: zielona herbata, cs: zelený čaj, ru: зелёный чай | сенча, uk: зелений чай, bg: зелен чай, el: πράσινο τσάι, tr: yeşil çay, ar: شاي أخضر, he: תה ירוק, hi: ग्रीन टी, th: ชาเขียว | กรีนที, vi: trà xanh | trà lài | trà nhài | lục trà | lài | nhài, id: teh hijau, ms: teh hijau, zh: 绿茶 | 龙井 | 茉莉花茶 | 茉莉 | 碧螺春, ja: 緑茶 | 煎茶 | ほうじ茶 | 玄米茶 | ジャスミン茶 | あがり, ko: 녹차 | 그린티 | 자스민차 }
+  names: { en: sencha | jasmine tea | genmaicha | hojicha | longjing | white tea | gunpowder tea | gyokuro | jasmine, es: té verde, fr: thé vert, it: tè verde, de: grüner tee | grüntee | jasmintee, pt: chá verde, nl: groene thee, sv: grönt te, pl: zielona herbata, cs: zelený čaj, ru: зелёный чай | сенча | ганпаудер, uk: зелений чай | сенча | ганпаудер, bg: зелен чай, el: πράσινο τσάι, tr: yeşil çay, ar: شاي أخضر, he: תה ירוק, hi: ग्रीन टी, th: ชาเขียว | กรีนที, vi: trà xanh | trà lài | trà nhài | lục trà | lài | nhài, id: teh hijau, ms: teh hijau, zh: 绿茶 | 龙井 | 茉莉花茶 | 茉莉 | 碧螺春, ja: 緑茶 | 煎茶 | ほうじ茶 | 玄米茶 | ジャスミン茶 | あがり, ko: 녹차 | 그린티 | 자스민차 }
 
 matcha:
   is: tea
@@ -55,20 +55,20 @@ matcha:
   per100g: { kcal: 315, protein: 20.2, carb: 58.7, fat: 0, fibre: 8.5, sugar: 5.5, sodium: 72 }
   role: seasoning
   serving: 3
-  names: { en: matcha powder | green tea powder | maccha, ru: матча, uk: матча, bg: матча, ar: ماتشا, he: מאצ'ה, th: มัทฉะ | มัจฉะ | มัชฉะ | มัทชะ | มัชชะ | มัตฉะ, zh: 抹茶, ja: 抹茶, ko: 말차 }
+  names: { en: matcha powder | green tea powder | maccha, ru: матча, uk: матча, bg: матча, ar: ماتشا, he: מאצ'ה, th: มัทฉะ | มัจฉะ | มัชฉะ | มัทชะ | มัชชะ | มัตฉะ, zh: 抹茶, ja: 抹茶, ko: 말차, el: μάτσα }
 
 oolong tea:
   is: tea
   usda: 92304100
   per100g: { kcal: 1, protein: 0, carb: 0.2, fat: 0, fibre: 0, sugar: 0, sodium: 3 }
-  names: { en: oolong | tieguanyin | wulong, ru: улун, th: อู่หลง, vi: ô long | trà ô long | olong | oolong | trà olong | trà quan âm | thiết quan âm | trà alisan, zh: 乌龙茶 | 乌龙 | 铁观音 | 大红袍 | 凤凰单丛 | 单丛, ja: ウーロン茶 | 烏龍茶 | ウーロン, ko: 우롱차 }
+  names: { en: oolong | tieguanyin | wulong, ru: улун | те гуань инь | да хун пао, th: อู่หลง, vi: ô long | trà ô long | olong | oolong | trà olong | trà quan âm | thiết quan âm | trà alisan, zh: 乌龙茶 | 乌龙 | 铁观音 | 大红袍 | 凤凰单丛 | 单丛, ja: ウーロン茶 | 烏龍茶 | ウーロン, ko: 우롱차, uk: улун, bg: улун }
 
 herbal tea:
   usda: 92306000
   per100g: { kcal: 1, protein: 0, carb: 0.2, fat: 0, fibre: 0, sugar: 0, sodium: 1 }
   role: drink
   serving: 250
-  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea | milk thistle | chrysanthemum, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille | tilleul | verveine-menthe, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte | kamomill | älggräs, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка | ройбос | ройбуш, uk: трав'яний чай, bg: билков чай | лайка, el: χαμομήλι | τσάι του βουνού | αφέψημα, tr: bitki çayı | ıhlamur | oralet | kış çayı | papatya çayı, ar: بابونج | زهورات | ينسون | يانسون مغلي | لويزة | شاي أعشاب, he: חליטה | קמומיל | חליטת צמחים | שיבה | תה צמחים, hi: हर्बल टी, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶, ja: ハーブティー | カモミール | ルイボス, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
+  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea | milk thistle | chrysanthemum, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille | tilleul | verveine-menthe, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte | kamomill | älggräs, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка | ройбос | ройбуш, uk: трав'яний чай | ройбуш | ромашка, bg: билков чай | лайка | липа | ройбос, el: χαμομήλι | τσάι του βουνού | αφέψημα | τίλιο, tr: bitki çayı | ıhlamur | oralet | kış çayı | papatya çayı, ar: بابونج | زهورات | ينسون | يانسون مغلي | لويزة | شاي أعشاب, he: חליטה | קמומיל | חליטת צמחים | שיבה | תה צמחים, hi: हर्बल टी, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶, ja: ハーブティー | カモミール | ルイボス, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
 
 yerba mate:
   usda: 92306000
@@ -76,7 +76,7 @@ yerba mate:
   per100g: { kcal: 1, protein: 0, carb: 0.2, fat: 0, fibre: 0, sugar: 0, sodium: 1 }
   role: drink
   serving: 250
-  names: { en: mate tea | chimarrão | tereré, pt: mate leão | chá mate, ar: متة }
+  names: { en: mate tea | chimarrão | tereré, pt: mate leão | chá mate, ar: متة, ru: мате, pl: yerba }
 
 barley tea:
   is: barley
@@ -158,7 +158,7 @@ tomato juice:
   per100g: { kcal: 23, protein: 0.9, carb: 4.3, fat: 0.3, fibre: 0.4, sugar: 2.6, sodium: 236 }
   role: drink
   serving: 250
-  names: { es: zumo de tomate, fr: jus de tomate, de: tomatensaft, nl: tomatensap, ru: томатный сок, ja: トマトジュース, en: v8, tr: domates suyu }
+  names: { es: zumo de tomate, fr: jus de tomate, de: tomatensaft, nl: tomatensap, ru: томатный сок, ja: トマトジュース, en: v8, tr: domates suyu, uk: томатний сік, bg: доматен сок, pl: sok pomidorowy, el: ντοματοχυμός | χυμός ντομάτας }
 
 carrot juice:
   is: carrot
@@ -182,7 +182,7 @@ coconut water:
   per100g: { kcal: 18, protein: 0.2, carb: 4.2, fat: 0, fibre: 0, sugar: 3.9, sodium: 26 }
   role: drink
   serving: 300
-  names: { en: coconut juice | buko juice | tender coconut, es: agua de coco, fr: eau de coco, de: kokoswasser, pt: água de coco, hi: नारियल पानी, th: น้ำมะพร้าว, vi: nước dừa | dừa tươi, id: air kelapa | degan | es degan | es kelapa | dugan, ms: air kelapa, zh: 椰子水 | 椰青, he: מי קוקוס }
+  names: { en: coconut juice | buko juice | tender coconut, es: agua de coco, fr: eau de coco, de: kokoswasser, pt: água de coco, hi: नारियल पानी, th: น้ำมะพร้าว, vi: nước dừa | dừa tươi, id: air kelapa | degan | es degan | es kelapa | dugan, ms: air kelapa, zh: 椰子水 | 椰青, he: מי קוקוס, ru: кокосовая вода, uk: кокосова вода, cs: kokosová voda, pl: woda kokosowa }
 
 soda:
   usda: 92400000
@@ -190,13 +190,13 @@ soda:
   tags: [sugar, processed]
   role: drink
   serving: 350
-  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse | tropico | gini | ricqlès | pschitt | agrum | schweppes agrumes, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda | cedrata | lemonsoda | oransoda | tassoni | gazzosa, de: softdrink | brause | almdudler | bionade | skiwasser | schiwasser | sinalco | bluna | elmer citro | club-mate, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína | mate couro | guaraviton | fys | guaravita | guaraná jesus | sumol | mineirinho | grapette | frisumo | laranjada gaseificada | gengibirra, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada | tymbark, cs: limonáda točená | malinovka | limo, ru: газировка | дюшес | байкал | натахтари | миринда | эвервесс, uk: газованка, bg: газирана напитка | швепс | етър, el: αναψυκτικό | πορτοκαλάδα με ανθρακικό | βυσσινάδα, tr: meşrubat | gazlı içecek | meyveli soda, ar: مشروب غازي | مشروبات غازية | ميراندا | كينزا | غازيات | كانز, he: משקה מוגז | שתייה קלה | קינלי | שוופס | גזוז, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda | khoáng ngọt, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 | 닥터페퍼 | 웰치스 | 마운틴듀 | 데미소다 | 탄산 }
+  names: { en: soft drink | fizzy drink | soda pop | fountain drink | fountain soda | carbonated drink | irn bru | ramune | jarritos | guarana | cheerwine | mello yello | squirt soda | fresca soda | sun drop | tango orange | vimto | tizer | lilt | dandelion and burdock | fentimans | boylan | dr brown's | cel-ray | faygo | fountain beverage | grape soda | olipop | poppi, es: refresco | gaseosa, fr: soda | boisson gazeuse | tropico | gini | ricqlès | pschitt | agrum | schweppes agrumes, it: bibita | bibite | chinotto | crodino | sanbittèr | gingerino | spuma bionda | cedrata | lemonsoda | oransoda | tassoni | gazzosa, de: softdrink | brause | almdudler | bionade | skiwasser | schiwasser | sinalco | bluna | elmer citro | club-mate, pt: refrigerante | guaraná | refri | limoneto | h2oh | sukita | tubaína | kuat | dolly | itubaína | mate couro | guaraviton | fys | guaravita | guaraná jesus | sumol | mineirinho | grapette | frisumo | laranjada gaseificada | gengibirra, nl: frisdrank, sv: läsk, pl: napój gazowany | oranżada | tymbark, cs: limonáda točená | malinovka | limo, ru: газировка | дюшес | байкал | натахтари | миринда | эвервесс | ситро, uk: газованка | мірінда | живчик | дюшес | ситро, bg: газирана напитка | швепс | етър, el: αναψυκτικό | πορτοκαλάδα με ανθρακικό | βυσσινάδα | τσιτσιμπίρα, tr: meşrubat | gazlı içecek | meyveli soda, ar: مشروب غازي | مشروبات غازية | ميراندا | كينزا | غازيات | كانز, he: משקה מוגז | שתייה קלה | קינלי | שוופס | גזוז, hi: कोल्ड ड्रिंक | सॉफ्ट ड्रिंक | कोल्ड ड्रिंक्स, th: น้ำอัดลม, vi: nước ngọt | xá xị | mirinda | khoáng ngọt, id: minuman bersoda, ms: minuman berkarbonat | air gas | air tin | sarsi | kickapoo, zh: 汽水 | 北冰洋 | 冰峰 | 波子汽水 | 健力宝 | 大窑, ja: ラムネ | 炭酸飲料, ko: 탄산음료 | 닥터페퍼 | 웰치스 | 마운틴듀 | 데미소다 | 탄산 }
 
 cola:
   is: soda
   usda: 92410310
   per100g: { kcal: 42, protein: 0, carb: 10.4, fat: 0.3, fibre: 0, sugar: 9.9, sodium: 3 }
-  names: { en: coke | coca-cola | pepsi | dr pepper | cherry coke | thums up | kofola | inca kola | mr pibb | pibb | pibb xtra | rc cola | mexican coke | doctor pepper | coca cola classic, es: coca-cola | cola, fr: coca | coca-cola | breizh cola | corsica cola, it: coca-cola, de: cola | spezi | mezzo mix | fritz-kola | afri-cola | vita cola | kola, pt: coca-cola | coca, nl: cola, sv: cola, pl: cola, cs: kofola | kola, ru: кола | кока-кола | пепси, uk: кола | кока-кола | пепсі, bg: кола | кока-кола | пепси, el: κόκα κόλα, tr: kola, ar: كولا | بيبسي | كوكاكولا, he: קולה | קוקה קולה | פפסי, hi: कोला | कोक | पेप्सी, th: โค้ก | เป๊ปซี่ | โคล่า, vi: coca, id: kola, ms: kola, zh: 可乐 | 可口可乐 | 百事 | 冻柠乐 | 柠乐, ja: コーラ | コーク, ko: 콜라 | 펩시 | 코카콜라 }
+  names: { en: coke | coca-cola | pepsi | dr pepper | cherry coke | thums up | kofola | inca kola | mr pibb | pibb | pibb xtra | rc cola | mexican coke | doctor pepper | coca cola classic, es: coca-cola | cola, fr: coca | coca-cola | breizh cola | corsica cola, it: coca-cola, de: cola | spezi | mezzo mix | fritz-kola | afri-cola | vita cola | kola, pt: coca-cola | coca, nl: cola, sv: cola, pl: cola, cs: kofola | kola, ru: кола | кока-кола | пепси, uk: кола | кока-кола | пепсі, bg: кола | кока-кола | пепси, el: κόκα κόλα | κόλα | πέπσι, tr: kola, ar: كولا | بيبسي | كوكاكولا, he: קולה | קוקה קולה | פפסי, hi: कोला | कोक | पेप्सी, th: โค้ก | เป๊ปซี่ | โคล่า, vi: coca, id: kola, ms: kola, zh: 可乐 | 可口可乐 | 百事 | 冻柠乐 | 柠乐, ja: コーラ | コーク, ko: 콜라 | 펩시 | 코카콜라 }
 
 diet soda:
   usda: 92400100
@@ -210,7 +210,7 @@ diet cola:
   is: diet soda
   usda: 92410320
   per100g: { kcal: 2, protein: 0.1, carb: 0.3, fat: 0, fibre: 0, sugar: 0, sodium: 8 }
-  names: { en: diet coke | coke zero | coca-cola zero | coca-cola light | cola zero | cola light | diet pepsi | pepsi max | pepsi zero | diet dr pepper, pt: coca zero, ru: кола зеро, ar: بيبسي دايت, he: קולה זירו | דיאט קולה, zh: 零度可乐 | 健怡 | 无糖可乐, ja: コーラゼロ | ゼロコーラ, ko: 제로콜라 | 콜라제로 }
+  names: { en: diet coke | coke zero | coca-cola zero | coca-cola light | cola zero | cola light | diet pepsi | pepsi max | pepsi zero | diet dr pepper, pt: coca zero, ru: кола зеро, ar: بيبسي دايت, he: קולה זירו | דיאט קולה, zh: 零度可乐 | 健怡 | 无糖可乐, ja: コーラゼロ | ゼロコーラ, ko: 제로콜라 | 콜라제로, uk: кола зеро, bg: кола зеро }
 
 lemon-lime soda:
   is: soda
@@ -228,7 +228,7 @@ ginger ale:
   is: soda
   usda: 174846
   per100g: { kcal: 34, protein: 0, carb: 8.8, fat: 0, fibre: 0, sugar: 8.9, sodium: 7 }
-  names: { en: canada dry | dry ginger, ru: имбирный эль, zh: 姜汁汽水 | 干姜水, ja: ジンジャーエール, ko: 진저에일, he: ג'ינג'ר אייל }
+  names: { en: canada dry | dry ginger, ru: имбирный эль, zh: 姜汁汽水 | 干姜水, ja: ジンジャーエール, ko: 진저에일, he: ג'ינג'ר אייל, uk: імбирний ель, cs: zázvorová limonáda }
 
 ginger beer:
   is: ginger
@@ -238,7 +238,7 @@ ginger beer:
   tags: [sugar, processed]
   role: drink
   serving: 330
-  names: { es: cerveza de jengibre, fr: bière de gingembre, it: birra allo zenzero, de: ingwerbier, nl: gemberbier, sv: ingefärsöl, pl: piwo imbirowe, ru: имбирное пиво, zh: 姜汁啤酒, ja: ジンジャービア }
+  names: { es: cerveza de jengibre, fr: bière de gingembre, it: birra allo zenzero, de: ingwerbier, nl: gemberbier, sv: ingefärsöl, pl: piwo imbirowe, ru: имбирное пиво, zh: 姜汁啤酒, ja: ジンジャービア, uk: імбирне пиво, cs: zázvorové pivo, bg: джинджифилова бира }
 
 root beer:
   is: soda
@@ -250,21 +250,21 @@ cream soda:
   is: soda
   usda: 173199
   per100g: { kcal: 51, protein: 0, carb: 13.3, fat: 0, fibre: 0, sugar: 13.3, sodium: 12 }
-  names: { en: creaming soda }
+  names: { en: creaming soda, ru: крем-сода, uk: крем-сода }
 
 tonic water:
   is: soda
   usda: 171869
   per100g: { kcal: 34, protein: 0, carb: 8.8, fat: 0, fibre: 0, sugar: 8.8, sodium: 12 }
   serving: 200
-  names: { en: tonic | indian tonic | schweppes | fever tree, es: tónica, it: acqua tonica | tonica, pt: água tônica, pl: tonik, cs: tonik, ru: тоник, uk: тонік, bg: тоник, zh: 汤力水 | 通宁水, ja: トニック, ko: 토닉 | 토닉워터, he: טוניק | מי טוניק, tr: tonik }
+  names: { en: tonic | indian tonic | schweppes | fever tree, es: tónica, it: acqua tonica | tonica, pt: água tônica, pl: tonik, cs: tonik, ru: тоник, uk: тонік, bg: тоник, zh: 汤力水 | 通宁水, ja: トニック, ko: 토닉 | 토닉워터, he: טוניק | מי טוניק, tr: tonik, el: τόνικ }
 
 energy drink:
   is: soda
   usda: 95311000
   per100g: { kcal: 43, protein: 0.5, carb: 10.2, fat: 0, fibre: 0, sugar: 10.2, sodium: 39 }
   serving: 250
-  names: { en: red bull | redbull | monster energy | celsius drink | monster drink, es: bebida energética, pt: energético, ru: энергетик | ред булл, ar: ريد بول | كود رد | مشروب طاقة, vi: bò húc | sting | nước tăng lực | bò cụng, zh: 红牛, ja: レッドブル | リアルゴールド, id: extra joss | kuku bima | kukubima, th: กระทิงแดง, bg: ред бул, he: רד בול, tr: enerji içeceği }
+  names: { en: red bull | redbull | monster energy | celsius drink | monster drink, es: bebida energética, pt: energético, ru: энергетик | ред булл, ar: ريد بول | كود رد | مشروب طاقة, vi: bò húc | sting | nước tăng lực | bò cụng, zh: 红牛, ja: レッドブル | リアルゴールド, id: extra joss | kuku bima | kukubima, th: กระทิงแดง, bg: ред бул, he: רד בול, tr: enerji içeceği, uk: енергетик | ред бул, cs: energetický nápoj, pl: energetyk | napój energetyczny, el: ενεργειακό ποτό }
 
 sports drink:
   usda: 95321000
@@ -280,7 +280,7 @@ kombucha:
   per100g: { kcal: 16, protein: 0.1, carb: 4, fat: 0, fibre: 0, sugar: 4, sodium: 2 }
   tags: [sugar]
   serving: 300
-  names: { ru: комбуча, zh: 康普茶, ko: 콤부차, he: קומבוצ'ה }
+  names: { ru: комбуча, zh: 康普茶, ko: 콤부차, he: קומבוצ'ה, uk: комбуча, bg: комбуча, pl: kombucza, el: κομπούχα }
 
 kvass:
   is: rye
@@ -290,7 +290,7 @@ kvass:
   tags: [sugar]
   role: drink
   serving: 330
-  names: { en: kvas, pl: kwas chlebowy | podpiwek, ru: квас, uk: квас, zh: 格瓦斯 | 卡瓦斯 }
+  names: { en: kvas, pl: kwas chlebowy | podpiwek, ru: квас, uk: квас, zh: 格瓦斯 | 卡瓦斯, el: κβας }
 
 malt drink:
   is: barley

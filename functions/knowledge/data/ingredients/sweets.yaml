@@ -6,13 +6,13 @@ sugar:
   tags: [sugar]
   role: sweet
   serving: 10
-  names: { en: white sugar | cane sugar | caster sugar | granulated sugar | rock sugar | sugared | cinnamon sugar | glucose | dextrose | fructose, es: azúcar, fr: sucre, it: zucchero, de: zucker, pt: açúcar, nl: suiker, sv: socker, pl: cukier | cukrem, cs: cukr, ru: сахар | сахарный, uk: цукор | цукром, bg: захар, el: ζάχαρη, tr: şeker, ar: سكر, he: סוכר, hi: चीनी | शक्कर, th: น้ำตาล | สายไหม | ลอยแก้ว | น้ำตาลทราย, vi: đường | đường phèn, id: gula | gula pasir, ms: gula, zh: 糖 | 白糖 | 砂糖 | 冰糖, ja: 砂糖 | シュガー | 和三盆, ko: 설탕 | 슈가 }
+  names: { en: white sugar | cane sugar | caster sugar | granulated sugar | rock sugar | sugared | cinnamon sugar | glucose | dextrose | fructose, es: azúcar, fr: sucre, it: zucchero, de: zucker, pt: açúcar, nl: suiker, sv: socker, pl: cukier | cukrem | cukru | cukrowy, cs: cukr, ru: сахар | сахарный, uk: цукор | цукром | цукровий | цукру, bg: захар, el: ζάχαρη, tr: şeker, ar: سكر, he: סוכר, hi: चीनी | शक्कर, th: น้ำตาล | สายไหม | ลอยแก้ว | น้ำตาลทราย, vi: đường | đường phèn, id: gula | gula pasir, ms: gula, zh: 糖 | 白糖 | 砂糖 | 冰糖, ja: 砂糖 | シュガー | 和三盆, ko: 설탕 | 슈가 }
 
 brown sugar:
   is: sugar
   usda: 168833
   per100g: { kcal: 380, protein: 0.1, carb: 98.1, fat: 0, fibre: 0, sugar: 97, sodium: 28 }
-  names: { en: demerara | muscovado | raw sugar | black sugar | piloncillo | turbinado | kokuto, es: azúcar moreno | piloncillo | azúcar panela | azúcar de panela | miel de panela | melao de panela | melado de panela | chancaca, fr: cassonade | sucre roux | vergeoise | sucre de canne, it: zucchero di canna, de: rohrzucker | brauner zucker, pt: açúcar mascavo | rapadura, vi: đường đen | đường nâu, zh: 红糖 | 黑糖, ja: 黒糖, ko: 흑당 | 흑설탕, nl: basterdsuiker | bruine suiker | rietsuiker, sv: farinsocker, he: סוכר חום | דמררה, th: น้ำตาลทรายแดง | น้ำตาลอ้อย | บราวน์ชูการ์, ar: سكر بني, tr: esmer şeker }
+  names: { en: demerara | muscovado | raw sugar | black sugar | piloncillo | turbinado | kokuto, es: azúcar moreno | piloncillo | azúcar panela | azúcar de panela | miel de panela | melao de panela | melado de panela | chancaca, fr: cassonade | sucre roux | vergeoise | sucre de canne, it: zucchero di canna, de: rohrzucker | brauner zucker, pt: açúcar mascavo | rapadura, vi: đường đen | đường nâu, zh: 红糖 | 黑糖, ja: 黒糖, ko: 흑당 | 흑설탕, nl: basterdsuiker | bruine suiker | rietsuiker, sv: farinsocker, he: סוכר חום | דמררה, th: น้ำตาลทรายแดง | น้ำตาลอ้อย | บราวน์ชูการ์, ar: سكر بني, tr: esmer şeker, ru: тростниковый сахар, uk: тростинний цукор, cs: třtinový cukr, pl: cukier trzcinowy, bg: кафява захар, el: καστανή ζάχαρη }
 
 powdered sugar:
   is: sugar
@@ -26,7 +26,7 @@ palm sugar:
   usda: 168833
   nearest: true
   per100g: { kcal: 380, protein: 0.1, carb: 98.1, fat: 0, fibre: 0, sugar: 97, sodium: 28 }
-  names: { en: jaggery | gur | coconut sugar | gula melaka | gula jawa | gud | nolen gur, hi: गुड़, th: น้ำตาลปี๊บ | น้ำตาลมะพร้าว | น้ำตาลโตนด, vi: đường thốt nốt, id: gula aren | gula merah | gula jawa | aren, ms: gula melaka, zh: 椰糖, de: palmzucker, nl: palmsuiker, he: סוכר דקלים }
+  names: { en: jaggery | gur | coconut sugar | gula melaka | gula jawa | gud | nolen gur, hi: गुड़, th: น้ำตาลปี๊บ | น้ำตาลมะพร้าว | น้ำตาลโตนด, vi: đường thốt nốt, id: gula aren | gula merah | gula jawa | aren, ms: gula melaka, zh: 椰糖, de: palmzucker, nl: palmsuiker, he: סוכר דקלים, cs: palmový cukr, pl: cukier palmowy, ru: пальмовый сахар }
 
 honey:
   usda: 169640
@@ -43,7 +43,7 @@ bee pollen:
   per100g: { kcal: 326, protein: 48.1, carb: 35.8, fat: 1.6, fibre: 5.2, sugar: 0, sodium: 3 }
   role: topping
   serving: 4
-  names: { en: royal jelly | propolis, de: blütenpollen, zh: 蜂王浆 | 花粉 }
+  names: { en: royal jelly | propolis, de: blütenpollen, zh: 蜂王浆 | 花粉, ru: пыльца | перга, pl: pyłek pszczeli, bg: пчелен прашец }
 
 maple syrup:
   usda: 169661
@@ -74,7 +74,7 @@ agave:
   tags: [sugar, fodmap]
   role: sweet
   serving: 15
-  names: { en: agave syrup | agave nectar, he: אגבה, ko: 아가베 }
+  names: { en: agave syrup | agave nectar, he: אגבה, ko: 아가베, ru: агава, uk: агава, cs: agáve | agávový sirup, pl: agawa | syrop z agawy, el: αγαύη, bg: агаве }
 
 molasses:
   is: sugar
@@ -96,7 +96,7 @@ sweetener:
   tags: [sweetener, processed]
   role: sweet
   serving: 1
-  names: { en: artificial sweetener | stevia | sucralose | aspartame | saccharin | erythritol | xylitol | splenda | monk fruit | equal sweetener | sweet n low | truvia | allulose | canderel, es: edulcorante, fr: édulcorant, it: dolcificante, de: süßstoff | süßungsmittel, pt: adoçante | xilitol | eritritol | polióis | maltitol, ru: подсластитель, zh: 代糖, ja: 甘味料, he: ממתיק | סטיביה, th: หญ้าหวาน, ar: ستيفيا, tr: tatlandırıcı }
+  names: { en: artificial sweetener | stevia | sucralose | aspartame | saccharin | erythritol | xylitol | splenda | monk fruit | equal sweetener | sweet n low | truvia | allulose | canderel, es: edulcorante, fr: édulcorant, it: dolcificante, de: süßstoff | süßungsmittel, pt: adoçante | xilitol | eritritol | polióis | maltitol, ru: подсластитель, zh: 代糖, ja: 甘味料, he: ממתיק | סטיביה, th: หญ้าหวาน, ar: ستيفيا, tr: tatlandırıcı, uk: стевія | підсолоджувач, bg: стевия | подсладител, cs: stévie | sladidlo, pl: stewia | słodzik | ksylitol | erytrytol, el: στέβια | ζαχαρίνη }
 
 jam:
   usda: 169641
@@ -156,7 +156,7 @@ milk chocolate:
   per100g: { kcal: 535, protein: 7.7, carb: 59.4, fat: 29.7, fibre: 3.4, sugar: 51.5, sodium: 79 }
   allergens: [dairy]
   tags: [dairy, lactose]
-  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي | غلاكسي | شوكولاتة الحليب, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna, he: מקופלת | שוקולד חלב, tr: sütlü çikolata }
+  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي | غلاكسي | شوكولاتة الحليب, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna, he: מקופלת | שוקולד חלב, tr: sütlü çikolata, uk: молочний шоколад, el: σοκολάτα γάλακτος }
 
 white chocolate:
   is: chocolate
@@ -171,7 +171,7 @@ chocolate chips:
   usda: 167976
   per100g: { kcal: 480, protein: 4.2, carb: 63.9, fat: 30, fibre: 5.9, sugar: 54.5, sodium: 11 }
   serving: 20
-  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel | straciatella, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı, th: ช็อคชิพ | ชิพ, he: שוקולד צ'יפס | נטיפי שוקולד, ar: رقائق الشوكولاتة | شوكليت شيبس }
+  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel | straciatella, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı, th: ช็อคชิพ | ชิพ, he: שוקולד צ'יפס | נטיפי שוקולד, ar: رقائق الشوكولاتة | شوكليت شيبس, ru: шоколадные капли | шоколадная крошка, el: σταγόνες σοκολάτας | τρούφα σοκολάτας, uk: шоколадна крихта }
 
 chocolate syrup:
   is: cocoa
@@ -191,7 +191,7 @@ chocolate hazelnut spread:
   tags: [dairy, lactose, sugar, processed]
   role: sweet
   serving: 35
-  names: { en: nutella | gianduja | gianduia | hazelnut spread | nocilla | hazelnut cream, es: nutella | nocilla | crema de avellanas | crema de cacao y avellanas, fr: nutella | pâte à tartiner | gianduja, it: nutella | gianduia | crema di nocciole, de: nutella | nuss-nougat-creme | nougat | nugat, pt: nutella | creme de avelã, nl: nutella | hazelnootpasta | chocopasta | chocoladepasta, sv: nutella, pl: nutella, cs: nutella | nutela, ru: нутелла, uk: нутела, bg: нутела | течен шоколад, el: νουτέλα | μερέντα | πραλίνα φουντουκιού, tr: nutella | fındık kreması | çokokrem | sarelle | tadelle, ar: نوتيلا | نيوتيلا, he: נוטלה | שוקולד לוז | קרם אגוזי לוז | ממרח אגוזי לוז, hi: न्यूटेला, th: นูเทลล่า | นูเทล่า, vi: nutella, id: nutella | ovomaltine | nutela | chocomaltine | goldenfil, ms: nutella, zh: 能多益 | 榛子酱 | 榛果酱, ja: ヌテラ, ko: 누텔라 }
+  names: { en: nutella | gianduja | gianduia | hazelnut spread | nocilla | hazelnut cream, es: nutella | nocilla | crema de avellanas | crema de cacao y avellanas, fr: nutella | pâte à tartiner | gianduja, it: nutella | gianduia | crema di nocciole, de: nutella | nuss-nougat-creme | nougat | nugat, pt: nutella | creme de avelã, nl: nutella | hazelnootpasta | chocopasta | chocoladepasta, sv: nutella, pl: nutella, cs: nutella | nutela | nuttela, ru: нутелла, uk: нутела, bg: нутела | течен шоколад, el: νουτέλα | μερέντα | πραλίνα φουντουκιού, tr: nutella | fındık kreması | çokokrem | sarelle | tadelle, ar: نوتيلا | نيوتيلا, he: נוטלה | שוקולד לוז | קרם אגוזי לוז | ממרח אגוזי לוז, hi: न्यूटेला, th: นูเทลล่า | นูเทล่า, vi: nutella, id: nutella | ovomaltine | nutela | chocomaltine | goldenfil, ms: nutella, zh: 能多益 | 榛子酱 | 榛果酱, ja: ヌテラ, ko: 누텔라 }
 
 hazelnut wafer chocolate:
   is: hazelnut
@@ -203,7 +203,7 @@ hazelnut wafer chocolate:
   tags: [dairy, lactose, grain, sugar, processed]
   role: sweet
   serving: 30
-  names: { en: ferrero rocher | ferrero | kinder bueno | rocher | bueno, it: bacio, ru: ферреро, ar: فيريرو | بوينو | كيندر بوينو | كندر بوينو, he: פררו רושה | קינדר בואנו | פסק זמן | רושה, zh: 费列罗, ko: 페레로, es: happy hippo | kinder }
+  names: { en: ferrero rocher | ferrero | kinder bueno | rocher | bueno, it: bacio, ru: ферреро, ar: فيريرو | بوينو | كيندر بوينو | كندر بوينو, he: פררו רושה | קינדר בואנו | פסק זמן | רושה, zh: 费列罗, ko: 페레로, es: happy hippo | kinder, el: φερέρο | μπουένο | κίντερ μπουένο, bg: фереро | буено | фереро роше, uk: ферреро | буено }
 
 praline:
   is: tree nut
@@ -255,7 +255,7 @@ toffee:
   sometimes: [soy, treeNuts]
   tags: [dairy]
   serving: 20
-  names: { en: butterscotch | toffee bits | english toffee | toffee pieces | butter brickle | brickle | buttercrunch, sv: kola, pl: toffi, ru: ириска | тоффи, ar: توفي, he: טופי, hi: बटरस्कॉच | बटर स्कॉच, zh: 太妃糖 | 太妃, ja: トフィー, ko: 토피, th: ท็อฟฟี่ | ทอฟฟี่ | บัตเตอร์สก็อต | บัตเตอร์สก๊อต, fr: carambar, tr: tofi }
+  names: { en: butterscotch | toffee bits | english toffee | toffee pieces | butter brickle | brickle | buttercrunch, sv: kola, pl: toffi, ru: ириска | тоффи, ar: توفي, he: טופי, hi: बटरस्कॉच | बटर स्कॉच, zh: 太妃糖 | 太妃, ja: トフィー, ko: 토피, th: ท็อฟฟี่ | ทอฟฟี่ | บัตเตอร์สก็อต | บัตเตอร์สก๊อต, fr: carambar, tr: tofi, uk: тофі | тоффі | іриска, bg: тофи, el: τόφι }
 
 almond toffee:
   is: almond
@@ -292,7 +292,7 @@ coconut almond candy:
   tags: [dairy, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: raffaello | almond joy, ru: рафаэлло, uk: рафаелло, bg: рафаело }
+  names: { en: raffaello | almond joy, ru: рафаэлло, uk: рафаелло, bg: рафаело, el: ραφαέλο, cs: rafaelo, pl: rafaello | rafaelo }
 
 honeycomb toffee:
   is: sugar
@@ -310,7 +310,7 @@ dulce de leche:
   tags: [sugar]
   role: sweet
   serving: 30
-  names: { en: cajeta | arequipe | manjar | milk caramel | milk jam, es: dulce de leche | cajeta | arequipe | manjar, fr: confiture de lait, pt: doce de leite, pl: kajmak | krówka, ru: варёная сгущёнка, he: ריבת חלב | דולצ'ה דה לצ'ה, bg: дулсе де лече, ko: 둘세데레체, ar: دولسي دي ليتشي, tr: süt reçeli }
+  names: { en: cajeta | arequipe | manjar | milk caramel | milk jam, es: dulce de leche | cajeta | arequipe | manjar, fr: confiture de lait, pt: doce de leite, pl: kajmak | krówka, ru: варёная сгущёнка, he: ריבת חלב | דולצ'ה דה לצ'ה, bg: дулсе де лече, ko: 둘세데레체, ar: دولسي دي ليتشي, tr: süt reçeli, uk: варене згущене молоко, el: καραμέλα γάλακτος }
 
 marshmallow:
   is: sugar
@@ -319,7 +319,7 @@ marshmallow:
   sometimes: [egg]
   tags: [gelatin, processed]
   serving: 15
-  names: { en: mini marshmallows | marshmallow fluff | mallows, es: malvavisco | nubes, fr: guimauve | chamallow, pl: pianki, ru: маршмеллоу, uk: маршмелоу, ar: مارشميلو, he: מרשמלו, th: มาร์ชเมลโล่ | แมชเมลโล, zh: 棉花糖, ja: マシュマロ, ko: 마시멜로, pt: marshmellow | marchimelo, bg: маршмелоу, tr: marşmelov }
+  names: { en: mini marshmallows | marshmallow fluff | mallows, es: malvavisco | nubes, fr: guimauve | chamallow, pl: pianki, ru: маршмеллоу, uk: маршмелоу, ar: مارشميلو, he: מרשמלו, th: มาร์ชเมลโล่ | แมชเมลโล, zh: 棉花糖, ja: マシュマロ, ko: 마시멜로, pt: marshmellow | marchimelo, bg: маршмелоу, tr: marşmelov, el: μαρσμέλοου | ζαχαρωτά, cs: maršmeloun }
 
 sprinkles:
   is: sugar
@@ -328,7 +328,7 @@ sprinkles:
   sometimes: [soy, gluten]
   tags: [processed]
   serving: 8
-  names: { en: hundreds and thousands | jimmies | nonpareils | rainbow sprinkles | funfetti, it: granella di zucchero, de: zuckerstreusel, pt: granulado | confeitos, sv: strössel, pl: posypka, ru: посыпка, nl: muisjes, es: granillo | grageas, he: סוכריות | סוכריות צבעוניות, ar: سبرنكلز | فرمسيل }
+  names: { en: hundreds and thousands | jimmies | nonpareils | rainbow sprinkles | funfetti, it: granella di zucchero, de: zuckerstreusel, pt: granulado | confeitos, sv: strössel, pl: posypka, ru: посыпка, nl: muisjes, es: granillo | grageas, he: סוכריות | סוכריות צבעוניות, ar: سبرنكلز | فرمسيل, uk: посипка, bg: захарни пръчици, cs: cukrové zdobení }
 
 candy:
   is: sugar
@@ -336,7 +336,7 @@ candy:
   per100g: { kcal: 394, protein: 0, carb: 98, fat: 0.2, fibre: 0, sugar: 62.9, sodium: 38 }
   tags: [processed]
   serving: 20
-  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje | şekerleme | pamuk şeker | akide, he: ממתקים | סוכריה | צמר גפן מתוק, ar: غزل البنات | كاندي | سكاكر }
+  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje | şekerleme | pamuk şeker | akide, he: ממתקים | סוכריה | צמר גפן מתוק, ar: غزل البنات | كاندي | سكاكر, uk: цукерки | льодяник, pl: cukierki }
 
 gummy candy:
   is: candy
@@ -344,7 +344,7 @@ gummy candy:
   per100g: { kcal: 396, protein: 0, carb: 98.9, fat: 0, fibre: 0.1, sugar: 59, sodium: 44 }
   tags: [gelatin]
   serving: 25
-  names: { en: gummy bears | gummies | gummy worms | jelly beans | jelly sweets | haribo, es: gominolas | gomitas, de: gummibärchen, pl: żelki, ru: мармелад, zh: 软糖, ja: グミ, fr: pâte de fruits | pâtes de fruits, pt: jujuba | fini | bala de goma, he: גומי | סוכריות גומי }
+  names: { en: gummy bears | gummies | gummy worms | jelly beans | jelly sweets | haribo, es: gominolas | gomitas, de: gummibärchen, pl: żelki, ru: мармелад, zh: 软糖, ja: グミ, fr: pâte de fruits | pâtes de fruits, pt: jujuba | fini | bala de goma, he: גומי | סוכריות גומי, uk: желейки, cs: gumoví medvídci, el: ζελεδάκια, bg: желирани бонбони }
 
 peanut candy:
   is: peanut
@@ -356,7 +356,7 @@ peanut candy:
   tags: [dairy, lactose, sugar, processed]
   role: sweet
   serving: 30
-  names: { en: peanut butter cup | reese's | reeses | reese's pieces | snickers | butterfinger | moose tracks | payday | baby ruth | reese | pb cup | peanut m&ms | take 5 | mr goodbar | whatchamacallit | nutrageous | goo goo cluster | chick-o-stick | star bar | picnic bar | tagalong | nutty buddy | tin roof | chubby hubby | oh henry | clark bar | abba zaba | zagnut | buckeye candy, ru: сникерс, uk: снікерс, bg: сникърс, ar: سنيكرز, he: סניקרס, zh: 士力架, vi: kẹo đậu phộng | cu đơ, pt: charge | chocolate charge, es: conguitos | mantecol, th: จับกิ้ม | ขนมจับกิ้ม | จันอับ }
+  names: { en: peanut butter cup | reese's | reeses | reese's pieces | snickers | butterfinger | moose tracks | payday | baby ruth | reese | pb cup | peanut m&ms | take 5 | mr goodbar | whatchamacallit | nutrageous | goo goo cluster | chick-o-stick | star bar | picnic bar | tagalong | nutty buddy | tin roof | chubby hubby | oh henry | clark bar | abba zaba | zagnut | buckeye candy, ru: сникерс, uk: снікерс, bg: сникърс, ar: سنيكرز, he: סניקרס, zh: 士力架, vi: kẹo đậu phộng | cu đơ, pt: charge | chocolate charge, es: conguitos | mantecol, th: จับกิ้ม | ขนมจับกิ้ม | จันอับ, el: σνίκερς }
 
 peanut brittle:
   is: peanut
@@ -375,7 +375,7 @@ chocolate candy:
   sometimes: [peanuts, gluten]
   tags: [processed]
   serving: 25
-  names: { en: m&m | m&m's | m&ms | smarties | candy bar | chocolate bar | rolo | crunchie | kinder | aero | mini eggs | andes mint | junior mints | peppermint patty | york patty | milk duds | nestle crunch | crunch bar | mounds bar | bounty bar | galaxy chocolate | chocolate buttons | minstrels | wispa | munchies chocolate | revels | after eight | terry's chocolate orange | hershey kiss | tootsie roll | raisinets | caramello | lindt | lindor | godiva | milka | chocolate curls | chocolate pearls, ru: киндер, ar: كيندر, he: קינדר | עדשים שוקולד, pt: confete | confetes | confeti | disquete, cs: lentilky, tr: bonibon, pl: lentilki, es: lacasitos | rocklets | lunetas }
+  names: { en: m&m | m&m's | m&ms | smarties | candy bar | chocolate bar | rolo | crunchie | kinder | aero | mini eggs | andes mint | junior mints | peppermint patty | york patty | milk duds | nestle crunch | crunch bar | mounds bar | bounty bar | galaxy chocolate | chocolate buttons | minstrels | wispa | munchies chocolate | revels | after eight | terry's chocolate orange | hershey kiss | tootsie roll | raisinets | caramello | lindt | lindor | godiva | milka | chocolate curls | chocolate pearls, ru: киндер, ar: كيندر, he: קינדר | עדשים שוקולד, pt: confete | confetes | confeti | disquete, cs: lentilky, tr: bonibon, pl: lentilki, es: lacasitos | rocklets | lunetas, el: σοκολατάκια, bg: шоколадови бонбони }
 
 chocolate biscuit bar:
   is: milk chocolate
@@ -384,7 +384,7 @@ chocolate biscuit bar:
   allergens: [gluten]
   sometimes: [peanuts]
   tags: [grain, processed]
-  names: { en: kit kat | kitkat | twix | maltesers | malteser | tim tam | pocky | whoppers candy | malt balls | thin mints | jaffa cake | penguin bar | tunnock's | wagon wheel biscuit | caramel wafer | crunchy pearls, ar: كيت كات, hi: किटकैट, ja: キットカット | ポッキー, id: beng beng | kitkat | choco crunchy | chococrunchy, pt: bis }
+  names: { en: kit kat | kitkat | twix | maltesers | malteser | tim tam | pocky | whoppers candy | malt balls | thin mints | jaffa cake | penguin bar | tunnock's | wagon wheel biscuit | caramel wafer | crunchy pearls, ar: كيت كات, hi: किटकैट, ja: キットカット | ポッキー, id: beng beng | kitkat | choco crunchy | chococrunchy, pt: bis, ru: киткат | твикс, el: κιτ κατ, uk: твікс }
 
 chocolate nougat bar:
   is: milk chocolate
@@ -439,7 +439,7 @@ amaretti:
   tags: [egg, sugar]
   role: sweet
   serving: 15
-  names: { en: amaretti biscuit | ratafia biscuit, it: amaretti, de: amarettini, sv: mandelbiskvier | mandelbiskvi, nl: bitterkoekjes | bitterkoekje, he: אמרטי, ko: 아마레티, ja: アマレッティ }
+  names: { en: amaretti biscuit | ratafia biscuit, it: amaretti, de: amarettini, sv: mandelbiskvier | mandelbiskvi, nl: bitterkoekjes | bitterkoekje, he: אמרטי, ko: 아마레티, ja: アマレッティ, ru: амаретти, uk: амареті }
 
 speculoos:
   is: wheat
@@ -451,7 +451,7 @@ speculoos:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 20
-  names: { en: biscoff | lotus biscoff | speculaas | cookie butter | lotus biscuit | gingersnap | ginger nut | lotus, fr: spéculoos | spéculos, de: spekulatius, nl: speculaas | speculoos | bastogne | bastognekoek, ru: лотус, ar: لوتس, he: לוטוס, th: บิสคอฟ, zh: 焦糖饼干, ja: ロータス | ビスコフ, ko: 로투스, id: lotus biscoff, bg: бискоф, el: λότους, uk: лотус }
+  names: { en: biscoff | lotus biscoff | speculaas | cookie butter | lotus biscuit | gingersnap | ginger nut | lotus, fr: spéculoos | spéculos, de: spekulatius, nl: speculaas | speculoos | bastogne | bastognekoek, ru: лотус | печенье лотус, ar: لوتس, he: לוטוס, th: บิสคอฟ, zh: 焦糖饼干, ja: ロータス | ビスコフ, ko: 로투스, id: lotus biscoff, bg: бискоф | лотус, el: λότους | μπισκότο λότους, uk: лотус, cs: lotuskový | lotusky | lotus sušenky }
 
 wafer:
   is: wheat

@@ -13,14 +13,14 @@ leafy greens:
   nearest: true
   per100g: { kcal: 20, protein: 1.9, carb: 4.1, fat: 0.1, fibre: 2.1, sugar: 1.1, sodium: 179 }
   serving: 60
-  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette | tenerumi, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค | ผักเหลียง | ใบเหมียง | ผักเหมียง | ใบเหรียง | ฟักแม้ว | ผักปลัง | ใบยอ | ใบมะขาม | จิงจูฉ่าย | ลำเพ็ง | ใบปอ | ดอกโสน | ผำ | ไข่ผำ | กระถิน | ผักแขยง | ผักกะแยง | ผักติ้ว, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen, he: עלים ירוקים מוקפצים | עלי סלק }
+  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette | tenerumi, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι, th: ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค | ผักเหลียง | ใบเหมียง | ผักเหมียง | ใบเหรียง | ฟักแม้ว | ผักปลัง | ใบยอ | ใบมะขาม | จิงจูฉ่าย | ลำเพ็ง | ใบปอ | ดอกโสน | ผำ | ไข่ผำ | กระถิน | ผักแขยง | ผักกะแยง | ผักติ้ว, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen, he: עלים ירוקים מוקפצים | עלי סלק, ru: листовая зелень, bg: листни зеленчуци, cs: listová zelenina }
 
 wild greens:
   is: leafy greens
   usda: 169227
   nearest: true
   per100g: { kcal: 33, protein: 2, carb: 6.4, fat: 0.6, fibre: 2.9, sugar: 0.5, sodium: 44 }
-  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha | cariru, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş | arapsaçı | labada | tilkişen | gelincik otu | kenger | sirken | hodan | kaldırık | ışkın | yarpuz | sirmo | eşek helvası | sarmaşık | deniz fasulyesi | kazayağı, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취, bg: лобода | тученица, sv: portlak | strandkål, he: חוביזה | רג'לה | עכוב | עולש בר | חובזה, el: γλιστρίδα, ar: عكوب | حميض | علت | بقولة | بربين }
+  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha | cariru, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş | arapsaçı | labada | tilkişen | gelincik otu | kenger | sirken | hodan | kaldırık | ışkın | yarpuz | sirmo | eşek helvası | sarmaşık | deniz fasulyesi | kazayağı, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취, bg: лобода | тученица, sv: portlak | strandkål, he: חוביזה | רג'לה | עכוב | עולש בר | חובזה, el: γλιστρίδα | ζοχοί | αλμυρίκια | ασκολύμπροι | οβριές | αντράκλα | τσιγαριαστά χόρτα, ar: عكوب | حميض | علت | بقولة | بربين, ru: портулак | сныть }
 
 root vegetable:
   is: vegetable
@@ -35,14 +35,14 @@ mixed greens:
   usda: 75114000
   per100g: { kcal: 21, protein: 1.3, carb: 3.4, fat: 0.2, fibre: 1.4, sugar: 1, sodium: 41 }
   serving: 50
-  names: { en: salad greens | mixed leaves | salad leaves | mesclun | spring mix | field greens | baby greens | baby leaves | leaves | mizuna | purslane | arcadian | arcadian mix | arcadian greens | lettuces | young lettuces | little lettuces | garden greens | market greens | tender greens | petite greens | salad mix | salad leaf | dressed leaves | mixed lettuces | misticanza | bitter leaves | bitter greens | power greens | super greens | green leaf | red leaf | spring greens mix | baby lettuces | salanova | claytonia | miner's lettuce | mustard frills | orach | tango lettuce, es: mezclum | brotes tiernos | mezcla de lechugas, fr: mesclun | jeunes pousses, it: misticanza | insalatina | mesticanza, de: blattsalat | blattsalate | pflücksalat | wildkräuter, pt: mix de folhas | folhas verdes, nl: gemengde sla | slamix, sv: salladsblad | blandsallad | salladsmix, pl: mix sałat | miks sałat, cs: listový salát | trhaný salát, ru: микс салатов | листья салата | салатный микс | микс-салат, uk: мікс салатів | листя салату, bg: микс зелени салати, el: ανάμεικτα φύλλα, tr: yeşillik | akdeniz yeşillikleri | semizotu | maskolin | masculin | semiz, ar: ورقيات | بقلة, he: עלי בייבי | עלים ירוקים | חסות | מיקס חסות | מסקלן | עלי מיזונה | מיזונה | עלי חסה | עלי שדה, hi: मिक्स ग्रीन्स, th: ผักสลัด, vi: rau sống, id: daun selada campur | lalap | lalab, ms: ulam | ulam ulaman | ulaman | ulam raja, zh: 混合生菜 | 沙拉菜, ja: ベビーリーフ | 水菜, ko: 어린잎 | 쌈채소 | 베이비채소 | 어린잎채소 | 샐러드채소 }
+  names: { en: salad greens | mixed leaves | salad leaves | mesclun | spring mix | field greens | baby greens | baby leaves | leaves | mizuna | purslane | arcadian | arcadian mix | arcadian greens | lettuces | young lettuces | little lettuces | garden greens | market greens | tender greens | petite greens | salad mix | salad leaf | dressed leaves | mixed lettuces | misticanza | bitter leaves | bitter greens | power greens | super greens | green leaf | red leaf | spring greens mix | baby lettuces | salanova | claytonia | miner's lettuce | mustard frills | orach | tango lettuce, es: mezclum | brotes tiernos | mezcla de lechugas, fr: mesclun | jeunes pousses, it: misticanza | insalatina | mesticanza, de: blattsalat | blattsalate | pflücksalat | wildkräuter, pt: mix de folhas | folhas verdes, nl: gemengde sla | slamix, sv: salladsblad | blandsallad | salladsmix, pl: mix sałat | miks sałat, cs: listový salát | trhaný salát, ru: микс салатов | листья салата | салатный микс | микс-салат | месклан, uk: мікс салатів | листя салату | мікс-салат | мікс салату | салатний мікс, bg: микс зелени салати | листна салата | микс салати | бейби микс, el: ανάμεικτα φύλλα | μεσκλάν, tr: yeşillik | akdeniz yeşillikleri | semizotu | maskolin | masculin | semiz, ar: ورقيات | بقلة, he: עלי בייבי | עלים ירוקים | חסות | מיקס חסות | מסקלן | עלי מיזונה | מיזונה | עלי חסה | עלי שדה, hi: मिक्स ग्रीन्स, th: ผักสลัด, vi: rau sống, id: daun selada campur | lalap | lalab, ms: ulam | ulam ulaman | ulaman | ulam raja, zh: 混合生菜 | 沙拉菜, ja: ベビーリーフ | 水菜, ko: 어린잎 | 쌈채소 | 베이비채소 | 어린잎채소 | 샐러드채소 }
 
 lettuce:
   is: vegetable
   usda: 169249
   per100g: { kcal: 15, protein: 1.4, carb: 2.9, fat: 0.2, fibre: 1.3, sugar: 0.8, sodium: 28 }
   serving: 30
-  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga | enciam, fr: laitue | batavia | rougette | feuille de chêne, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát, ru: латук | лист салата | салатный лист, uk: латук, bg: маруля, el: μαρούλι | λόλα, tr: marul | kıvırcık | lolorosso | lollo rosso | göbek salata | polorosso | atom marul | yedikule, ar: خس | كابوتشا | خص, he: חסה | לאליק | סלנובה | לליק | לבבות חסה | חסה לאליק | ליטל ג'ם, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada | fumak, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 | 프릴아이스 | 카이피라 }
+  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga | enciam, fr: laitue | batavia | rougette | feuille de chêne, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát | lollo | little gem, ru: латук | лист салата | салатный лист | лолло росса | лолло бионда | фриллис, uk: латук | лоло росо | лолла росса | фрізе, bg: маруля | лоло росо, el: μαρούλι | λόλα | φριζέ | σγουρή σαλάτα, tr: marul | kıvırcık | lolorosso | lollo rosso | göbek salata | polorosso | atom marul | yedikule, ar: خس | كابوتشا | خص, he: חסה | לאליק | סלנובה | לליק | לבבות חסה | חסה לאליק | ליטל ג'ם, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada | fumak, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 | 프릴아이스 | 카이피라 }
 
 romaine:
   is: lettuce
@@ -56,7 +56,7 @@ iceberg lettuce:
   usda: 169248
   per100g: { kcal: 14, protein: 0.9, carb: 3, fat: 0.1, fibre: 1.2, sugar: 2, sodium: 10 }
   serving: 40
-  names: { en: iceberg, es: lechuga iceberg, fr: laitue iceberg, it: lattuga iceberg, de: eisbergsalat | eisberg, pt: alface americana, nl: ijsbergsla, sv: isbergssallad, pl: sałata lodowa, cs: ledový salát, ru: айсберг | асберг, uk: айсберг, bg: айсберг, el: άισμπεργκ, tr: göbek marul | aysberg, ar: خس آيسبرغ | ايسبرغ, he: חסה אייסברג | אייסברג, hi: आइसबर्ग, th: ผักกาดแก้ว, vi: xà lách mỹ, id: selada bokor, ms: salad aisberg, zh: 球生菜 | 西生菜 | 美生菜, ja: 玉レタス, ko: 양상추 }
+  names: { en: iceberg, es: lechuga iceberg, fr: laitue iceberg, it: lattuga iceberg, de: eisbergsalat | eisberg, pt: alface americana, nl: ijsbergsla, sv: isbergssallad, pl: sałata lodowa, cs: ledový salát, ru: айсберг | асберг, uk: айсберг | айзберг, bg: айсберг, el: άισμπεργκ, tr: göbek marul | aysberg, ar: خس آيسبرغ | ايسبرغ, he: חסה אייסברג | אייסברג, hi: आइसबर्ग, th: ผักกาดแก้ว, vi: xà lách mỹ, id: selada bokor, ms: salad aisberg, zh: 球生菜 | 西生菜 | 美生菜, ja: 玉レタス, ko: 양상추 }
 
 arugula:
   is: vegetable
@@ -131,13 +131,13 @@ water spinach:
   usda: 169302
   per100g: { kcal: 20, protein: 2.1, carb: 3.7, fat: 0.2, fibre: 1.9, sugar: 0, sodium: 122 }
   serving: 130
-  names: { en: morning glory | kangkung | kangkong | ong choy | pak boong | pak bung | tung choi, fr: liseron d'eau, de: wasserspinat, th: ผักบุ้ง, vi: rau muống, id: kangkung, ms: kangkung, zh: 空心菜 | 通菜 | 蕹菜, ja: 空芯菜 | 空心菜, ko: 공심채 | 모닝글로리 }
+  names: { en: morning glory | kangkung | kangkong | ong choy | pak boong | pak bung | tung choi, fr: liseron d'eau, de: wasserspinat, th: ผักบุ้ง, vi: rau muống, id: kangkung, ms: kangkung, zh: 空心菜 | 通菜 | 蕹菜, ja: 空芯菜 | 空心菜, ko: 공심채 | 모닝글로리, cs: vodní špenát, pl: szpinak wodny }
 
 bok choy:
   is: vegetable
   usda: 170391
   per100g: { kcal: 12, protein: 1.6, carb: 1.8, fat: 0.2, fibre: 1, sugar: 0.8, sodium: 34 }
-  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי | באק צ'וי | פאק צ'וי, th: กวางตุ้งไต้หวัน | บ๊อกฉ่อย | บ๊อคชอย, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy | bokcoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy }
+  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי | באק צ'וי | פאק צ'וי, th: กวางตุ้งไต้หวัน | บ๊อกฉ่อย | บ๊อคชอย, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy | bokcoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy, cs: pak choi | pak čoi, pl: pak choi | kapusta pak choi, el: μποκ τσόι | πακ τσόι }
 
 choy sum:
   is: vegetable
@@ -184,7 +184,7 @@ vine leaves:
   usda: 169393
   per100g: { kcal: 69, protein: 4.3, carb: 11.7, fat: 2, fibre: 9.9, sugar: 0, sodium: 2853 }
   serving: 30
-  names: { en: grape leaves | vine leaf | grape leaf, es: hojas de parra, fr: feuilles de vigne, de: weinblätter, ru: виноградные листья, bg: лозови листа | лозов лист, el: αμπελόφυλλα, tr: asma yaprağı | asma yaprakları, nl: wijnbladeren | druivenbladeren, pt: folha de parreira | folha de uva, sv: vinblad, ar: ورق العريش }
+  names: { en: grape leaves | vine leaf | grape leaf, es: hojas de parra, fr: feuilles de vigne, de: weinblätter, ru: виноградные листья, bg: лозови листа | лозов лист, el: αμπελόφυλλα, tr: asma yaprağı | asma yaprakları, nl: wijnbladeren | druivenbladeren, pt: folha de parreira | folha de uva, sv: vinblad, ar: ورق العريش, uk: виноградне листя, cs: vinné listy, pl: liście winogron }
 
 cabbage:
   is: vegetable
@@ -211,7 +211,7 @@ savoy cabbage:
   usda: 170388
   per100g: { kcal: 27, protein: 2, carb: 6.1, fat: 0.1, fibre: 3.1, sugar: 2.3, sodium: 28 }
   tags: [fodmap]
-  names: { fr: chou de milan | chou vert, it: verza, de: wirsing, pt: couve lombarda, nl: savooiekool, cs: kapusta, sv: savojkål | savoykål, pl: kapusta włoska }
+  names: { fr: chou de milan | chou vert, it: verza, de: wirsing, pt: couve lombarda, nl: savooiekool, cs: kapusta, sv: savojkål | savoykål, pl: kapusta włoska, ru: савойская капуста, uk: савойська капуста }
 
 brussels sprouts:
   is: vegetable
@@ -245,7 +245,7 @@ kohlrabi:
   is: vegetable
   usda: 168424
   per100g: { kcal: 27, protein: 1.7, carb: 6.2, fat: 0.1, fibre: 3.6, sugar: 2.6, sodium: 20 }
-  names: { fr: chou-rave, de: kohlrabi, pl: kalarepa, cs: kedlubna, ru: кольраби, he: קולרבי | קולורבי, vi: su hào, ko: 콜라비, bg: алабаш, sv: kålrabbi, nl: koolrabi, es: colirrábano, tr: alabaş }
+  names: { fr: chou-rave, de: kohlrabi, pl: kalarepa, cs: kedlubna, ru: кольраби, he: קולרבי | קולורבי, vi: su hào, ko: 콜라비, bg: алабаш, sv: kålrabbi, nl: koolrabi, es: colirrábano, tr: alabaş, uk: кольрабі }
 
 tomato:
   is: vegetable
@@ -276,7 +276,7 @@ canned tomato:
   usda: 170501
   per100g: { kcal: 32, protein: 1.6, carb: 7.3, fat: 0.3, fibre: 1.9, sugar: 4.4, sodium: 186 }
   serving: 80
-  names: { en: tinned tomato | crushed tomato | peeled tomato | passata | san marzano | san marzano tomato | tomato pulp, es: tomate triturado, fr: tomates concassées, it: pelati | passata | polpa di pomodoro, pt: tomate pelado | tomates pelados, he: סן מרצאנו | עגבניות מרוסקות }
+  names: { en: tinned tomato | crushed tomato | peeled tomato | passata | san marzano | san marzano tomato | tomato pulp, es: tomate triturado, fr: tomates concassées, it: pelati | passata | polpa di pomodoro, pt: tomate pelado | tomates pelados, he: סן מרצאנו | עגבניות מרוסקות, ru: пелати | пилати | томаты в собственном соку, uk: пелаті, pl: pelati, cs: loupaná rajčata | drcená rajčata }
 
 tomato paste:
   is: tomato
@@ -305,14 +305,14 @@ bell pepper:
   usda: 170108
   per100g: { kcal: 26, protein: 1, carb: 6, fat: 0.3, fibre: 2.1, sugar: 4.2, sodium: 4 }
   serving: 50
-  names: { en: peppers | capsicum | sweet pepper | red pepper | green pepper | yellow pepper | mixed peppers | red bell pepper | green bell pepper | shimla mirch | jimmy nardello | nardello | corno di toro | lunchbox pepper | gypsy pepper | romano pepper | sweety drop | sweetie drop | biquinho | holy trinity | trinity | fajita veggies | fajita vegetables | fajita peppers | peperonata, es: pimiento | pimientos | morrón | pimiento morrón | pebrot | pebrots | pementos, fr: poivron, it: peperone | peperoni | cruschi | peperone crusco | papaccelle, de: paprika | paprikaschote, pt: pimentão | pimento | pimentos | pimenta biquinho, nl: paprika | puntpaprika, sv: paprika, pl: papryka, cs: paprika | kapie, ru: болгарский перец | сладкий перец | перец болгарский | перец сладкий, uk: болгарський перець | солодкий перець, bg: чушка | чушки | пиперки | камба, el: πιπεριά | πιπεριές, tr: biber | biberli | dolmalık biber | kapya | kapya biber | çarliston | çarli | kaliforniya biberi | kırmızı biber | yeşil biber | köy biberi | renkli biber | üçburun, ar: فلفل رومي | فليفلة | فلفل حلو | فلفل أخضر | فلفل ألوان | فلفل بارد | فلفل ملون | فلفل أحمر, he: גמבה | פלפלים | שושקה | פלפל אדום | פלפל ירוק | פלפל צהוב | פלפל מתוק | פלפלונים | טינקרבל | פלפלי | פלפל שושקה, hi: शिमला मिर्च | कैप्सिकम | शिमला, th: พริกหวาน | พริกหยวก, vi: ớt chuông, id: paprika, ms: lada benggala, zh: 青椒 | 彩椒 | 甜椒 | 红椒 | 灯笼椒 | 圆椒, ja: ピーマン | パプリカ, ko: 피망 | 파프리카 }
+  names: { en: peppers | capsicum | sweet pepper | red pepper | green pepper | yellow pepper | mixed peppers | red bell pepper | green bell pepper | shimla mirch | jimmy nardello | nardello | corno di toro | lunchbox pepper | gypsy pepper | romano pepper | sweety drop | sweetie drop | biquinho | holy trinity | trinity | fajita veggies | fajita vegetables | fajita peppers | peperonata, es: pimiento | pimientos | morrón | pimiento morrón | pebrot | pebrots | pementos, fr: poivron, it: peperone | peperoni | cruschi | peperone crusco | papaccelle, de: paprika | paprikaschote, pt: pimentão | pimento | pimentos | pimenta biquinho, nl: paprika | puntpaprika, sv: paprika, pl: papryka, cs: paprika | kapie, ru: болгарский перец | сладкий перец | перец болгарский | перец сладкий | перчики | перец рамиро | рамиро, uk: болгарський перець | солодкий перець | перчики | раміро, bg: чушка | чушки | пиперки | камба | капия | сиврия, el: πιπεριά | πιπεριές, tr: biber | biberli | dolmalık biber | kapya | kapya biber | çarliston | çarli | kaliforniya biberi | kırmızı biber | yeşil biber | köy biberi | renkli biber | üçburun, ar: فلفل رومي | فليفلة | فلفل حلو | فلفل أخضر | فلفل ألوان | فلفل بارد | فلفل ملون | فلفل أحمر, he: גמבה | פלפלים | שושקה | פלפל אדום | פלפל ירוק | פלפל צהוב | פלפל מתוק | פלפלונים | טינקרבל | פלפלי | פלפל שושקה, hi: शिमला मिर्च | कैप्सिकम | शिमला, th: พริกหวาน | พริกหยวก, vi: ớt chuông, id: paprika, ms: lada benggala, zh: 青椒 | 彩椒 | 甜椒 | 红椒 | 灯笼椒 | 圆椒, ja: ピーマン | パプリカ, ko: 피망 | 파프리카 }
 
 roasted red pepper:
   is: bell pepper
   usda: 168559
   per100g: { kcal: 23, protein: 1.1, carb: 5.1, fat: 0.3, fibre: 1.9, sugar: 2.7, sodium: 14 }
   serving: 40
-  names: { en: roasted pepper | piquillo | piquillo pepper | pimiento | pimento | peppadew, es: piquillo | pimientos del piquillo | pimientos asados | asadillo, bg: печени чушки | печен пипер, el: πιπεριά φλωρίνης | φλωρίνης, tr: közlenmiş biber | köz biber, ru: капия, de: florinis, he: פלפל קלוי | פלפלים קלויים }
+  names: { en: roasted pepper | piquillo | piquillo pepper | pimiento | pimento | peppadew, es: piquillo | pimientos del piquillo | pimientos asados | asadillo, bg: печени чушки | печен пипер, el: πιπεριά φλωρίνης | φλωρίνης, tr: közlenmiş biber | köz biber, ru: капия, de: florinis, he: פלפל קלוי | פלפלים קלויים, uk: печений перець }
 
 padrón pepper:
   is: bell pepper
@@ -320,7 +320,7 @@ padrón pepper:
   nearest: true
   per100g: { kcal: 20, protein: 0.9, carb: 4.6, fat: 0.2, fibre: 1.7, sugar: 2.4, sodium: 3 }
   serving: 100
-  names: { en: shishito | shishito pepper | friggitelli | cubanelle | padrón, tr: sivri biber, zh: 杭椒, ja: ししとう | シシトウ | 万願寺 | 獅子唐, ko: 꽈리고추, es: pimientos de gernika | gernika, he: פדרון | פלפלי פדרון }
+  names: { en: shishito | shishito pepper | friggitelli | cubanelle | padrón, tr: sivri biber, zh: 杭椒, ja: ししとう | シシトウ | 万願寺 | 獅子唐, ko: 꽈리고추, es: pimientos de gernika | gernika, he: פדרון | פלפלי פדרון, ru: падрон, uk: падрон }
 
 chili:
   is: vegetable
@@ -328,14 +328,14 @@ chili:
   per100g: { kcal: 40, protein: 1.9, carb: 8.8, fat: 0.4, fibre: 1.5, sugar: 5.3, sodium: 9 }
   role: seasoning
   serving: 6
-  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich | chilly | chiles | karam | milagai | lanka | aji | puya | mirasol, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça | dedo de moça, nl: chilipeper | spaanse peper | rode peper | lombok | lombokpeper | rawit | pepre, sv: chili, pl: chili | papryczka chili | chilli, cs: chilli | chilli paprička | papričky | paprička | feferony, ru: чили | острый перец | перец чили, uk: чилі | гострий перець, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле, el: τσίλι | καυτερή πιπεριά, tr: acı biber | şili | şili biberi | cin biberi | süs biberi | arnavut biberi, ar: فلفل حار | تشيلي | شيلي | تشلي | فليفلة حارة | حبحر, he: צ'ילי | פלפל חריף | צ'ילי אדום, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่ | ชี้ฟ้า, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit | gendot | cabe gendot, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
+  names: { en: chilli | chile | chili pepper | chilli pepper | chile pepper | chillies | chilies | red chili | red chilli | hot pepper | bird's eye chili | thai chili | calabrian chili | peperoncino | mirch | mirchi | prik | rocoto | aji amarillo | fresno chili | fresno chile | fresno pepper | calabrian pepper | fresnos | fresno | calabrian chile | long hots | long hot pepper | italian long hots | bird chili | birds eye | chiltepin | pequin | piquin | aji dulce | aji limo | habanada | urfa | marash | cobanero | datil | hatch | bomba calabrese | hot peppers | chilis | chiles toreados | toreados | finger chili | holland chili | scorpion pepper | reaper | hoagie spread | hots | aji picante | morich | chilly | chiles | karam | milagai | lanka | aji | puya | mirasol, es: chile | guindilla | ají | pasta de ají | pasta de chile, fr: piment, it: peperoncino, de: chili | chilischote, pt: malagueta | pimenta dedo-de-moça | dedo de moça, nl: chilipeper | spaanse peper | rode peper | lombok | lombokpeper | rawit | pepre, sv: chili, pl: chili | papryczka chili | chilli | papryczki, cs: chilli | chilli paprička | papričky | paprička | feferony | čili, ru: чили | острый перец | перец чили | перчик чили | стручковый перец, uk: чилі | гострий перець | чілі | перчик гострий, bg: люта чушка | чили | люти чушки | чушле | чушлета | люто чушле | чорбаджийски чушки, el: τσίλι | καυτερή πιπεριά, tr: acı biber | şili | şili biberi | cin biberi | süs biberi | arnavut biberi, ar: فلفل حار | تشيلي | شيلي | تشلي | فليفلة حارة | حبحر, he: צ'ילי | פלפל חריף | צ'ילי אדום, hi: मिर्च | मिर्ची, th: พริก | พริกขี้หนู | พริกสด | พริกชี้ฟ้า | พริกจินดา | ชิลลี่ | ชิลี่ | ชี้ฟ้า, vi: ớt | ớt hiểm | ớt xiêm | ớt sừng | ớt xiêm xanh, id: cabai | cabe | rawit | cabe rawit | cengek | lombok | lado | cabai rawit | gendot | cabe gendot, ms: cili | cili padi | cili api | cili merah | lada padi | cili potong | cili jeruk, zh: 辣椒 | 椒 | 小米辣 | 朝天椒 | 剁椒 | 辣子 | 海椒 | 小米椒 | 秦椒 | 二荆条 | 美人椒 | 线椒 | 牛角椒 | 螺丝椒 | 糊辣 | 煳辣 | 擂椒 | 鲜椒 | 双椒 | 魔鬼椒 | 召, ja: 唐辛子 | とうがらし | チリ, ko: 고추 | 칠리 | 홍고추 }
 
 green chili:
   is: chili
   usda: 170497
   per100g: { kcal: 40, protein: 2, carb: 9.5, fat: 0.2, fibre: 1.5, sugar: 5.1, sodium: 7 }
   serving: 8
-  names: { en: green chilli | green chile | serrano pepper | serrano chili | hatch chile | anaheim pepper | hari mirch | serrano chile | serranos, es: chile verde | chile serrano, fr: piment vert, hi: हरी मिर्च, vi: ớt xanh, id: cabai hijau, ms: cili hijau, zh: 尖椒 | 青辣椒, ja: 青唐辛子 | 万願寺とうがらし, ko: 청양고추 | 풋고추 | 청양 | 땡초 | 오이고추 | 아삭고추 | 아삭이고추 | 꽈리 | 청량고추 | 땡고추 | 오이맛고추 | 청양초, he: שיפקה | פלפל ירוק חריף | צ'ילי ירוק }
+  names: { en: green chilli | green chile | serrano pepper | serrano chili | hatch chile | anaheim pepper | hari mirch | serrano chile | serranos, es: chile verde | chile serrano, fr: piment vert, hi: हरी मिर्च, vi: ớt xanh, id: cabai hijau, ms: cili hijau, zh: 尖椒 | 青辣椒, ja: 青唐辛子 | 万願寺とうがらし, ko: 청양고추 | 풋고추 | 청양 | 땡초 | 오이고추 | 아삭고추 | 아삭이고추 | 꽈리 | 청량고추 | 땡고추 | 오이맛고추 | 청양초, he: שיפקה | פלפל ירוק חריף | צ'ילי ירוק, cs: zelené chilli, pl: zielone chili }
 
 jalapeño:
   is: chili
@@ -350,7 +350,7 @@ habanero:
   usda: 75121000
   per100g: { kcal: 34, protein: 1.4, carb: 7.7, fat: 0.4, fibre: 2.2, sugar: 4.7, sodium: 6 }
   serving: 3
-  names: { en: scotch bonnet | ghost pepper | naga | carolina reaper, ru: хабанеро, ja: ハバネロ, ko: 하바네로, nl: madame jeanette | adjoema, he: הבנרו }
+  names: { en: scotch bonnet | ghost pepper | naga | carolina reaper, ru: хабанеро, ja: ハバネロ, ko: 하바네로, nl: madame jeanette | adjoema, he: הבנרו, uk: хабанеро, bg: хабанеро }
 
 poblano:
   is: chili
@@ -386,7 +386,7 @@ squash blossom:
   usda: 169270
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 25
-  names: { en: zucchini flower | courgette flower | zucchini blossom | pumpkin flower, es: flor de calabaza, fr: fleur de courgette, el: κολοκυθοανθοί, tr: kabak çiçeği, vi: bông bí, he: פרחי קישוא | פרחי זוקיני }
+  names: { en: zucchini flower | courgette flower | zucchini blossom | pumpkin flower, es: flor de calabaza, fr: fleur de courgette, el: κολοκυθοανθοί, tr: kabak çiçeği, vi: bông bí, he: פרחי קישוא | פרחי זוקיני, ru: цветы цукини, bg: цвят от тиквичка, pl: kwiaty cukinii, cs: cuketové květy }
 
 pumpkin:
   is: vegetable
@@ -436,7 +436,7 @@ okra:
   is: vegetable
   usda: 169261
   per100g: { kcal: 22, protein: 1.9, carb: 4.5, fat: 0.2, fibre: 2.5, sugar: 2.4, sodium: 6 }
-  names: { en: bhindi | lady's finger | ladies finger | okro | bindi, es: okra | quimbombó, fr: gombo, it: okra, de: okra | okraschoten | bamies, pt: quiabo, nl: okra, sv: okra, pl: okra, cs: okra, ru: бамия, uk: бамія, bg: бамя, el: μπάμιες, tr: bamya, ar: بامية, he: במיה, hi: भिंडी, th: กระเจี๊ยบเขียว, vi: đậu bắp, id: okra, ms: bendi | kacang bendi, zh: 秋葵, ja: オクラ, ko: 오크라 }
+  names: { en: bhindi | lady's finger | ladies finger | okro | bindi, es: okra | quimbombó, fr: gombo, it: okra, de: okra | okraschoten | bamies, pt: quiabo, nl: okra, sv: okra, pl: okra, cs: okra, ru: бамия, uk: бамія | окра, bg: бамя, el: μπάμιες, tr: bamya, ar: بامية, he: במיה, hi: भिंडी, th: กระเจี๊ยบเขียว, vi: đậu bắp, id: okra, ms: bendi | kacang bendi, zh: 秋葵, ja: オクラ, ko: 오크라 }
 
 onion:
   is: vegetable
@@ -444,7 +444,7 @@ onion:
   per100g: { kcal: 40, protein: 1.1, carb: 9.3, fat: 0.1, fibre: 1.7, sugar: 4.2, sodium: 4 }
   tags: [fodmap]
   serving: 30
-  names: { en: white onion | yellow onion | brown onion | sweet onion | spanish onion | pearl onion | cipollini | vidalia | pyaz | pyaaz | kanda | walla walla | maui onion | roscoff | cevennes onion | torpedo onion | allium | alliums | cipolla | cipolle | cippolini | silverskin | button onion | onion ash | onions | pyaj, es: cebolla | encebollado | acebollado | ceba, fr: oignon | oignons grelots | grelot | oignon grelot, it: cipolla | cipolle, de: zwiebel | zwiebeln, pt: cebola | acebolado | cebola dourada | cebolas douradas, nl: ui | uien | uitjes | ajuin, sv: lök | silverlök | steklök | sticklök, pl: cebula | cebulka | cebulowy, cs: cibule | cibulka | cibulový, ru: лук | луковый | репчатый лук, uk: цибуля | цибулевий, bg: лук | кромид | лучен | лучена | лучени | арпаджик, el: κρεμμύδι | κρεμμύδια, tr: soğan | soğanlı, ar: بصل | بيواز, he: בצל, hi: प्याज़ | प्याज | अनियन | ओनियन | कांदा, th: หัวหอม | หอมใหญ่, vi: hành tây | hành, id: bawang bombay | bawang | bombay | bombai, ms: bawang | bawang besar, zh: 洋葱 | 皮牙子 | 圆葱, ja: 玉ねぎ | たまねぎ | タマネギ | 玉葱 | オニオン, ko: 양파 | 어니언 }
+  names: { en: white onion | yellow onion | brown onion | sweet onion | spanish onion | pearl onion | cipollini | vidalia | pyaz | pyaaz | kanda | walla walla | maui onion | roscoff | cevennes onion | torpedo onion | allium | alliums | cipolla | cipolle | cippolini | silverskin | button onion | onion ash | onions | pyaj, es: cebolla | encebollado | acebollado | ceba, fr: oignon | oignons grelots | grelot | oignon grelot, it: cipolla | cipolle, de: zwiebel | zwiebeln, pt: cebola | acebolado | cebola dourada | cebolas douradas, nl: ui | uien | uitjes | ajuin, sv: lök | silverlök | steklök | sticklök, pl: cebula | cebulka | cebulowy, cs: cibule | cibulka | cibulový, ru: лук | луковый | репчатый лук | лучок | лучком | луковица, uk: цибуля | цибулевий | цибулька, bg: лук | кромид | лучен | лучена | лучени | арпаджик | лучец, el: κρεμμύδι | κρεμμύδια | βολβοί, tr: soğan | soğanlı, ar: بصل | بيواز, he: בצל, hi: प्याज़ | प्याज | अनियन | ओनियन | कांदा, th: หัวหอม | หอมใหญ่, vi: hành tây | hành, id: bawang bombay | bawang | bombay | bombai, ms: bawang | bawang besar, zh: 洋葱 | 皮牙子 | 圆葱, ja: 玉ねぎ | たまねぎ | タマネギ | 玉葱 | オニオン, ko: 양파 | 어니언 }
 
 red onion:
   is: onion
@@ -496,7 +496,7 @@ leek:
   per100g: { kcal: 31, protein: 0.8, carb: 7.6, fat: 0.2, fibre: 1, sugar: 2.1, sodium: 10 }
   tags: [fodmap]
   serving: 50
-  names: { es: puerro | poro, fr: poireau, it: porro | porri, de: lauch | porree | lauchstange, pt: alho-poró | alho francês | poró, nl: prei, sv: purjolök | purjo, pl: por | pory | porowy, cs: pórek | pórkový | pór, ru: порей | лук-порей, uk: порей, bg: праз, el: πράσο, tr: pırasa, ar: كراث, he: כרישה | וכרישה | כרישות | פראסה | לוף, hi: लीक, th: กระเทียมต้น, vi: tỏi tây | boa rô, id: bawang prei, ms: bawang perai, zh: 韭葱, ja: ポロネギ | リーキ, ko: 리크 }
+  names: { es: puerro | poro, fr: poireau, it: porro | porri, de: lauch | porree | lauchstange, pt: alho-poró | alho francês | poró, nl: prei, sv: purjolök | purjo, pl: por | pory | porowy, cs: pórek | pórkový | pór, ru: порей | лук-порей, uk: порей | пореєм, bg: праз, el: πράσο, tr: pırasa, ar: كراث, he: כרישה | וכרישה | כרישות | פראסה | לוף, hi: लीक, th: กระเทียมต้น, vi: tỏi tây | boa rô, id: bawang prei, ms: bawang perai, zh: 韭葱, ja: ポロネギ | リーキ, ko: 리크 }
 
 garlic:
   is: vegetable
@@ -505,7 +505,7 @@ garlic:
   tags: [fodmap]
   role: seasoning
   serving: 5
-  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun, es: ajo | ajos | ajillo, fr: ail | aillet | ail en chemise, it: aglio, de: knoblauch | knofi | knobi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový, ru: чеснок | чесночный, uk: часник | часниковий, bg: чесън | чеснов | чеснова паста, el: σκόρδο | σκορδάτο, tr: sarımsak | sarımsaklı | sarmısak, ar: ثوم | جارليك | توم | جارلك, he: שום | שום קונפי | שיני שום | שום שחור | אליו | גרליק, hi: लहसुन | गार्लिक | लहसुनी | लसूनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih | baput, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片 | 蒜多多, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
+  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun, es: ajo | ajos | ajillo, fr: ail | aillet | ail en chemise, it: aglio, de: knoblauch | knofi | knobi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový | česneček, ru: чеснок | чесночный | чесночок | чесночком, uk: часник | часниковий | часничок, bg: чесън | чеснов | чеснова паста, el: σκόρδο | σκορδάτο, tr: sarımsak | sarımsaklı | sarmısak, ar: ثوم | جارليك | توم | جارلك, he: שום | שום קונפי | שיני שום | שום שחור | אליו | גרליק, hi: लहसुन | गार्लिक | लहसुनी | लसूनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih | baput, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片 | 蒜多多, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
 
 garlic chives:
   is: vegetable
@@ -522,7 +522,7 @@ garlic scapes:
   per100g: { kcal: 32, protein: 1.8, carb: 7.3, fat: 0.2, fibre: 2.6, sugar: 2.3, sodium: 16 }
   role: vegetable
   serving: 60
-  names: { en: garlic shoots | garlic stems | garlic sprouts | green garlic, es: ajetes | ajos tiernos, zh: 蒜苔 | 蒜苗 | 蒜薹 | 青蒜 | 蒜台 | 蒜毫 | 蒜芯, ja: にんにくの芽, ko: 마늘종 | 마늘쫑 | 풋마늘 | 풋마늘대 | 마늘대 }
+  names: { en: garlic shoots | garlic stems | garlic sprouts | green garlic, es: ajetes | ajos tiernos, zh: 蒜苔 | 蒜苗 | 蒜薹 | 青蒜 | 蒜台 | 蒜毫 | 蒜芯, ja: にんにくの芽, ko: 마늘종 | 마늘쫑 | 풋마늘 | 풋마늘대 | 마늘대, ru: чесночные стрелки }
 
 wild garlic:
   is: garlic
@@ -530,7 +530,7 @@ wild garlic:
   nearest: true
   per100g: { kcal: 30, protein: 3.3, carb: 4.4, fat: 0.7, fibre: 2.5, sugar: 1.9, sodium: 3 }
   serving: 10
-  names: { en: ramps | ramsons | bear garlic, fr: ail des ours, it: aglio orsino, de: bärlauch, nl: daslook, sv: ramslök, cs: medvědí česnek, ru: черемша, bg: левурда, ko: 명이 | 달래, pl: czosnek niedźwiedzi, uk: черемша }
+  names: { en: ramps | ramsons | bear garlic, fr: ail des ours, it: aglio orsino, de: bärlauch, nl: daslook, sv: ramslök, cs: medvědí česnek, ru: черемша, bg: левурда, ko: 명이 | 달래, pl: czosnek niedźwiedzi, uk: черемша, el: άγριο σκόρδο }
 
 carrot:
   is: vegetable
@@ -574,14 +574,14 @@ radish:
   usda: 169276
   per100g: { kcal: 16, protein: 0.7, carb: 3.4, fat: 0.1, fibre: 1.6, sugar: 1.9, sodium: 39 }
   serving: 20
-  names: { en: red radish | watermelon radish | breakfast radish | easter egg radish | french breakfast radish | black radish | ninja radish, es: rábano | rabanito, fr: radis, it: ravanello | ravanelli, de: radieschen | rettich | radi | eiszapfen, pt: rabanete, nl: radijs | rammenas, sv: rädisa | rädisor | rädissor, pl: rzodkiewka, cs: ředkvička, ru: редис | редиска | редька, uk: редиска | редька, bg: репички | ряпа, el: ραπανάκι | ρεπάνι, tr: turp, ar: فجل, he: צנונית | צנון, hi: लाल मूली, th: แรดิช, vi: củ cải đỏ, id: lobak merah, ms: lobak kecil, zh: 樱桃萝卜 | 水萝卜, ja: ラディッシュ, ko: 래디시 }
+  names: { en: red radish | watermelon radish | breakfast radish | easter egg radish | french breakfast radish | black radish | ninja radish, es: rábano | rabanito, fr: radis, it: ravanello | ravanelli, de: radieschen | rettich | radi | eiszapfen, pt: rabanete, nl: radijs | rammenas, sv: rädisa | rädisor | rädissor, pl: rzodkiewka | rzodkiew, cs: ředkvička | ředkev | ředkve | ředkví, ru: редис | редиска | редька, uk: редиска | редька, bg: репички | ряпа, el: ραπανάκι | ρεπάνι, tr: turp, ar: فجل, he: צנונית | צנון, hi: लाल मूली, th: แรดิช, vi: củ cải đỏ, id: lobak merah, ms: lobak kecil, zh: 樱桃萝卜 | 水萝卜, ja: ラディッシュ, ko: 래디시 }
 
 daikon:
   is: radish
   usda: 168451
   per100g: { kcal: 18, protein: 0.6, carb: 4.1, fat: 0.1, fibre: 1.6, sugar: 2.5, sodium: 21 }
   serving: 50
-  names: { en: white radish | mooli | daikon radish | korean radish | chinese radish | oroshi, sv: rättika, ru: дайкон, hi: मूली, th: หัวไชเท้า | ไชเท้า, vi: củ cải, id: lobak, ms: lobak putih | lobak, zh: 萝卜 | 白萝卜 | 菜头 | 罗卜, ja: 大根 | だいこん | 大根おろし | おろし | もみじおろし | 紅葉おろし | 鬼おろし, ko: 무 | 무우 | 무채 | 총각무 | 알타리, nl: rettich, he: דייקון }
+  names: { en: white radish | mooli | daikon radish | korean radish | chinese radish | oroshi, sv: rättika, ru: дайкон, hi: मूली, th: หัวไชเท้า | ไชเท้า, vi: củ cải, id: lobak, ms: lobak putih | lobak, zh: 萝卜 | 白萝卜 | 菜头 | 罗卜, ja: 大根 | だいこん | 大根おろし | おろし | もみじおろし | 紅葉おろし | 鬼おろし, ko: 무 | 무우 | 무채 | 총각무 | 알타리, nl: rettich, he: דייקון, uk: дайкон, cs: bílá ředkev, pl: biała rzodkiew, bg: дайкон }
 
 turnip:
   is: vegetable
@@ -593,14 +593,14 @@ rutabaga:
   is: vegetable
   usda: 168455
   per100g: { kcal: 30, protein: 0.9, carb: 6.8, fat: 0.2, fibre: 1.8, sugar: 4, sodium: 5 }
-  names: { en: swede | neeps, de: steckrübe, nl: koolraap, sv: kålrot, es: colinabo, pl: brukiew }
+  names: { en: swede | neeps, de: steckrübe, nl: koolraap, sv: kålrot, es: colinabo, pl: brukiew, ru: брюква, uk: бруква }
 
 parsnip:
   is: vegetable
   usda: 170009
   per100g: { kcal: 71, protein: 1.3, carb: 17, fat: 0.3, fibre: 3.6, sugar: 4.8, sodium: 10 }
   tags: [starchy]
-  names: { en: parsley root, es: chirivía, fr: panais, it: pastinaca, de: pastinake | petersilienwurzel, nl: pastinaak, sv: palsternacka | persiljerot | rotpersilja, pl: pasternak, cs: pastinák, ru: пастернак, bg: пащърнак, pt: cherovia, he: גזר לבן | שורש פטרוזיליה, ko: 파스닙, tr: yaban havucu }
+  names: { en: parsley root, es: chirivía, fr: panais, it: pastinaca, de: pastinake | petersilienwurzel, nl: pastinaak, sv: palsternacka | persiljerot | rotpersilja, pl: pasternak, cs: pastinák, ru: пастернак, bg: пащърнак, pt: cherovia, he: גזר לבן | שורש פטרוזיליה, ko: 파스닙, tr: yaban havucu, uk: пастернак, el: παστινάκι }
 
 potato:
   is: vegetable
@@ -627,7 +627,7 @@ yam:
   tags: [starchy]
   role: starch
   serving: 130
-  names: { en: chinese yam | mountain yam | nagaimo | yamaimo, es: ñame, fr: igname, de: yamswurzel, pt: inhame, hi: जिमीकंद, vi: khoai mỡ, zh: 山药 | 淮山 | 铁棍山药 | 长山药 | 怀山, ja: 山芋 | 長芋 | 長いも | 自然薯 | 大和芋 | むかご, ko: 참마 | 산마 | 마, th: กลอย | มันมือเสือ | มันขี้หนู }
+  names: { en: chinese yam | mountain yam | nagaimo | yamaimo, es: ñame, fr: igname, de: yamswurzel, pt: inhame, hi: जिमीकंद, vi: khoai mỡ, zh: 山药 | 淮山 | 铁棍山药 | 长山药 | 怀山, ja: 山芋 | 長芋 | 長いも | 自然薯 | 大和芋 | むかご, ko: 참마 | 산마 | 마, th: กลอย | มันมือเสือ | มันขี้หนู, ru: ямс }
 
 tuber:
   is: vegetable
@@ -663,7 +663,7 @@ cassava:
   tags: [starchy]
   role: starch
   serving: 140
-  names: { en: yuca | manioc | yucca | mogo | mandioca, es: yuca | mandioca, fr: manioc, de: maniok, pt: mandioca | aipim | macaxeira | massa de mandioca | massa de aipim | massa de macaxeira, nl: cassave | casave, th: มันสำปะหลัง | มันเชื่อม, vi: khoai mì | sắn, id: singkong | ketela | tape | tapai | peuyeum, ms: ubi kayu, zh: 木薯, ja: キャッサバ, he: קסאווה | יוקה, ko: 카사바 }
+  names: { en: yuca | manioc | yucca | mogo | mandioca, es: yuca | mandioca, fr: manioc, de: maniok, pt: mandioca | aipim | macaxeira | massa de mandioca | massa de aipim | massa de macaxeira, nl: cassave | casave, th: มันสำปะหลัง | มันเชื่อม, vi: khoai mì | sắn, id: singkong | ketela | tape | tapai | peuyeum, ms: ubi kayu, zh: 木薯, ja: キャッサバ, he: קסאווה | יוקה, ko: 카사바, ru: маниок | кассава, pl: maniok, cs: maniok }
 
 plantain:
   is: vegetable
@@ -672,7 +672,7 @@ plantain:
   tags: [starchy]
   role: starch
   serving: 120
-  names: { en: green banana | cooking banana | platano | raw banana | plantain chips | mariquitas | chifles, es: plátano macho | plátano verde | plátano maduro, fr: banane plantain, de: kochbanane, pt: banana-da-terra | pacovã, nl: bakbanaan | tomtom, vi: chuối xanh, sv: matbanan }
+  names: { en: green banana | cooking banana | platano | raw banana | plantain chips | mariquitas | chifles, es: plátano macho | plátano verde | plátano maduro, fr: banane plantain, de: kochbanane, pt: banana-da-terra | pacovã, nl: bakbanaan | tomtom, vi: chuối xanh, sv: matbanan, ru: плантан, pl: platan }
 
 jicama:
   is: vegetable
@@ -686,14 +686,14 @@ jerusalem artichoke:
   usda: 169236
   per100g: { kcal: 73, protein: 2, carb: 17.4, fat: 0, fibre: 1.6, sugar: 9.6, sodium: 4 }
   tags: [fodmap, starchy]
-  names: { en: sunchoke | topinambur, fr: topinambour, de: topinambur, nl: aardpeer, sv: jordärtskocka | jordärtskocks, ru: топинамбур, ja: 菊芋, bg: земна ябълка | гулия, he: ארטישוק ירושלמי, es: tupinambo, tr: yer elması, cs: topinambur, pl: topinambur, uk: топінамбур, ko: 돼지감자 }
+  names: { en: sunchoke | topinambur, fr: topinambour, de: topinambur, nl: aardpeer, sv: jordärtskocka | jordärtskocks, ru: топинамбур, ja: 菊芋, bg: земна ябълка | гулия, he: ארטישוק ירושלמי, es: tupinambo, tr: yer elması, cs: topinambur, pl: topinambur, uk: топінамбур, ko: 돼지감자, el: τοπιναμπούρ }
 
 salsify:
   is: vegetable
   usda: 169278
   per100g: { kcal: 68, protein: 2.7, carb: 15.4, fat: 0.2, fibre: 3.1, sugar: 2.9, sodium: 16 }
   tags: [fodmap]
-  names: { en: oyster plant | scorzonera, fr: salsifis, de: schwarzwurzel, nl: schorseneren, sv: svartrot | haverrot }
+  names: { en: oyster plant | scorzonera, fr: salsifis, de: schwarzwurzel, nl: schorseneren, sv: svartrot | haverrot, cs: černý kořen, pl: skorzonera | salsefia }
 
 burdock:
   is: vegetable
@@ -707,7 +707,7 @@ lotus root:
   usda: 168430
   per100g: { kcal: 66, protein: 1.6, carb: 16, fat: 0.1, fibre: 3.1, sugar: 0.5, sodium: 45 }
   serving: 70
-  names: { en: renkon | lotus stem | lotus chips | lotus crisps, de: lotuswurzel, hi: कमल ककड़ी | नदरू, th: รากบัว | หลดบัว, vi: củ sen | ngó sen, zh: 莲藕 | 藕 | 藕片, ja: れんこん | レンコン | 蓮根, ko: 연근, he: שורש לוטוס }
+  names: { en: renkon | lotus stem | lotus chips | lotus crisps, de: lotuswurzel, hi: कमल ककड़ी | नदरू, th: รากบัว | หลดบัว, vi: củ sen | ngó sen, zh: 莲藕 | 藕 | 藕片, ja: れんこん | レンコン | 蓮根, ko: 연근, he: שורש לוטוס, ru: корень лотоса, cs: lotosový kořen, pl: korzeń lotosu }
 
 water chestnut:
   is: vegetable
@@ -746,7 +746,7 @@ pea shoots:
   per100g: { kcal: 11, protein: 2.3, carb: 1.3, fat: 0.1, fibre: 0.5, sugar: 0.2, sodium: 41 }
   tags: [legume]
   serving: 40
-  names: { en: pea tendrils | pea sprouts | pea tips | dou miao | snow pea leaves, sv: ärtskott, zh: 豆苗 | 豌豆尖 | 豌豆苗, ja: 豆苗, th: โต้วเหมี่ยว, he: נבטי אפונה }
+  names: { en: pea tendrils | pea sprouts | pea tips | dou miao | snow pea leaves, sv: ärtskott, zh: 豆苗 | 豌豆尖 | 豌豆苗, ja: 豆苗, th: โต้วเหมี่ยว, he: נבטי אפונה, ru: ростки гороха | побеги гороха, pl: pędy groszku, cs: hrachové výhonky }
 
 asparagus:
   is: vegetable
@@ -818,7 +818,7 @@ corn:
   per100g: { kcal: 96, protein: 3.4, carb: 21, fat: 1.5, fibre: 2.4, sugar: 4.5, sodium: 1 }
   tags: [grain, starchy]
   serving: 60
-  names: { en: sweetcorn | sweet corn | maize | corn kernels | choclo | makai | corn nuts | cancha | silver queen | niblets | kernel | kernels | cob corn | jimmy red | blue corn, es: maíz | elote | choclo | kikos | jojoto, fr: maïs, it: mais | granturco, de: mais | zuckermais | kukuruz, pt: milho, nl: maïs | djagoeng, sv: majs, pl: kukurydza | kukurydziany, cs: kukuřice | kukuřičný, ru: кукуруза | кукурузный, uk: кукурудза | кукурудзяний, bg: царевица | царевичен, el: καλαμπόκι, tr: mısır | mısırlı | süt mısır, ar: ذرة | كورن | سويت كورن | درة, he: תירס | קורן, hi: मक्का | कॉर्न | मकई | स्वीट कॉर्न | भुट्टा, th: ข้าวโพด, vi: bắp | ngô | bắp mỹ | ngô ngọt | ngô nếp | bắp ngọt | bắp nếp | hạt bắp, id: jagung | jagung manis | jagung pipil, ms: jagung | jagung manis, zh: 玉米 | 粟米 | 玉米粒, ja: コーン | とうもろこし | トウモロコシ | もろこし, ko: 옥수수 | 콘 | 스위트콘 | 초당옥수수 | 찰옥수수 }
+  names: { en: sweetcorn | sweet corn | maize | corn kernels | choclo | makai | corn nuts | cancha | silver queen | niblets | kernel | kernels | cob corn | jimmy red | blue corn, es: maíz | elote | choclo | kikos | jojoto, fr: maïs, it: mais | granturco, de: mais | zuckermais | kukuruz, pt: milho, nl: maïs | djagoeng, sv: majs, pl: kukurydza | kukurydziany, cs: kukuřice | kukuřičný, ru: кукуруза | кукурузный | кукурузка | початок, uk: кукурудза | кукурудзяний | кукурудзка | кукурузка, bg: царевица | царевичен, el: καλαμπόκι, tr: mısır | mısırlı | süt mısır, ar: ذرة | كورن | سويت كورن | درة, he: תירס | קורן, hi: मक्का | कॉर्न | मकई | स्वीट कॉर्न | भुट्टा, th: ข้าวโพด, vi: bắp | ngô | bắp mỹ | ngô ngọt | ngô nếp | bắp ngọt | bắp nếp | hạt bắp, id: jagung | jagung manis | jagung pipil, ms: jagung | jagung manis, zh: 玉米 | 粟米 | 玉米粒, ja: コーン | とうもろこし | トウモロコシ | もろこし, ko: 옥수수 | 콘 | 스위트콘 | 초당옥수수 | 찰옥수수 }
 
 baby corn:
   is: corn
@@ -826,7 +826,7 @@ baby corn:
   nearest: true
   per100g: { kcal: 28, protein: 2.5, carb: 4.6, fat: 0.6, fibre: 2.4, sugar: 0, sodium: 426 }
   serving: 40
-  names: { en: babycorn | young corn, de: babymais, hi: बेबी कॉर्न | बेबीकॉर्न, th: ข้าวโพดอ่อน, vi: bắp non, id: jagung muda | putren, zh: 玉米笋, ja: ヤングコーン, sv: minimajs, nl: minimais, he: תירס גמדי | בייבי תירס, ko: 영콘 | 베이비콘, tr: bebek mısır }
+  names: { en: babycorn | young corn, de: babymais, hi: बेबी कॉर्न | बेबीकॉर्न, th: ข้าวโพดอ่อน, vi: bắp non, id: jagung muda | putren, zh: 玉米笋, ja: ヤングコーン, sv: minimajs, nl: minimais, he: תירס גמדי | בייבי תירס, ko: 영콘 | 베이비콘, tr: bebek mısır, ru: мини-кукуруза, cs: baby kukuřice | kukuřičky, pl: mini kukurydza | kolby kukurydzy }
 
 avocado:
   is: vegetable
@@ -856,7 +856,7 @@ cactus:
   is: vegetable
   usda: 169388
   per100g: { kcal: 15, protein: 1.4, carb: 3.3, fat: 0.1, fibre: 2, sugar: 1.1, sodium: 20 }
-  names: { en: nopal | nopales | nopalitos, es: nopal | nopales }
+  names: { en: nopal | nopales | nopalitos, es: nopal | nopales, ru: кактус, cs: kaktus, pl: kaktus }
 
 green papaya:
   is: papaya
@@ -865,7 +865,7 @@ green papaya:
   per100g: { kcal: 43, protein: 0.5, carb: 10.8, fat: 0.3, fibre: 1.7, sugar: 7.8, sodium: 8 }
   role: vegetable
   serving: 120
-  names: { en: raw papaya | unripe papaya, fr: papaye verte, th: มะละกอดิบ, vi: đu đủ xanh, id: pepaya muda, zh: 青木瓜, ja: 青パパイヤ, he: פפאיה ירוקה }
+  names: { en: raw papaya | unripe papaya, fr: papaye verte, th: มะละกอดิบ, vi: đu đủ xanh, id: pepaya muda, zh: 青木瓜, ja: 青パパイヤ, he: פפאיה ירוקה, ru: зелёная папайя, cs: zelená papája, pl: zielona papaja }
 
 banana blossom:
   is: vegetable
@@ -886,7 +886,7 @@ fernbrake:
   usda: 169405
   per100g: { kcal: 34, protein: 4.6, carb: 5.5, fat: 0.4, fibre: 0, sugar: 0, sodium: 1 }
   serving: 40
-  names: { en: fiddlehead | bracken | gosari | sansai, ru: папоротник, th: ผักกูด | ใบกูด, id: pakis, ms: pucuk paku | midin, zh: 蕨菜 | 山苏 | 过猫 | 蕨根, ja: 山菜 | ぜんまい | わらび, ko: 고사리 }
+  names: { en: fiddlehead | bracken | gosari | sansai, ru: папоротник, th: ผักกูด | ใบกูด, id: pakis, ms: pucuk paku | midin, zh: 蕨菜 | 山苏 | 过猫 | 蕨根, ja: 山菜 | ぜんまい | わらび, ko: 고사리, uk: папороть }
 
 moringa:
   is: vegetable
@@ -910,7 +910,7 @@ samphire:
   nearest: true
   per100g: { kcal: 22, protein: 2.4, carb: 4.1, fat: 0.2, fibre: 2, sugar: 1.3, sodium: 240 }
   serving: 25
-  names: { en: sea beans | sea asparagus | salicornia | agretti | oyster leaf, fr: salicorne, de: queller, nl: zeekraal | lamsoor | zeebanaan, el: κρίταμο | αρμυρίκια | αλμύρα, tr: deniz börülcesi | deniz börülce, it: asparagi di mare, sv: glasört, he: סליקורניה }
+  names: { en: sea beans | sea asparagus | salicornia | agretti | oyster leaf, fr: salicorne, de: queller, nl: zeekraal | lamsoor | zeebanaan, el: κρίταμο | αρμυρίκια | αλμύρα, tr: deniz börülcesi | deniz börülce, it: asparagi di mare, sv: glasört, he: סליקורניה, ru: саликорния | солерос, pl: soliród, cs: slanorožec }
 
 rhubarb:
   is: vegetable
@@ -940,14 +940,14 @@ wakame:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 25
-  names: { en: miyeok, ru: вакаме | чукка, bg: уакаме, zh: 裙带菜 | 海带芽, ja: わかめ | ワカメ | 若布, ko: 미역 | 미역줄기 | 물미역 | 쇠미역 | 미역귀 | 와카메, he: וואקמה | ווקאמה, th: วากาเมะ }
+  names: { en: miyeok, ru: вакаме | чукка, bg: уакаме, zh: 裙带菜 | 海带芽, ja: わかめ | ワカメ | 若布, ko: 미역 | 미역줄기 | 물미역 | 쇠미역 | 미역귀 | 와카메, he: וואקמה | ווקאמה, th: วากาเมะ, uk: вакаме, el: γουακάμε }
 
 kombu:
   is: seaweed
   usda: 168457
   per100g: { kcal: 43, protein: 1.7, carb: 9.6, fat: 0.6, fibre: 1.3, sugar: 0.6, sodium: 233 }
   serving: 15
-  names: { en: kelp | konbu | dasima, ru: комбу | ламинария, zh: 海带 | 昆布 | 海带结, ja: 昆布 | こんぶ, ko: 다시마, he: קומבו, th: คอมบุ }
+  names: { en: kelp | konbu | dasima, ru: комбу | ламинария, zh: 海带 | 昆布 | 海带结, ja: 昆布 | こんぶ, ko: 다시마, he: קומבו, th: คอมบุ, uk: комбу | ламінарія }
 
 spirulina:
   is: seaweed
@@ -964,7 +964,7 @@ pickle:
   sometimes: [mustard]
   role: topping
   serving: 25
-  names: { en: gherkin | dill pickle | cornichon | pickled cucumber | pickle chips | pickle spear | bread and butter pickles | half sour | half sours | full sour | kosher dill | dills | wally | b&b pickles | bread n butter pickles | pickle slices | gherkins | quick pickles, es: pepinillo | pepinillos, fr: cornichon, it: cetriolini, de: gewürzgurke | essiggurke | saure gurke | salzgurke, pt: picles | pepino em conserva, nl: augurk | augurken | zure bom, sv: saltgurka | inlagd gurka | ättiksgurka | pressgurka | smörgåsgurka | cornichoner | bostongurka, pl: ogórek kiszony | ogórek konserwowy | korniszon, cs: kyselá okurka | sterilovaná okurka, ru: солёный огурец | маринованные огурцы | корнишоны | солёные огурцы, uk: солоний огірок | мариновані огірки | корнішони, bg: кисели краставички | корнишони, el: αγγουράκι τουρσί | πίκλα, tr: kornişon | salatalık turşusu, ar: خيار مخلل | بيكلز | كورنيشون, he: מלפפון חמוץ | קורנישונים | פיקלס | מלפפון כבוש, hi: खीरे का अचार, th: แตงกวาดอง, vi: dưa chuột muối, id: acar timun, ms: jeruk timun, zh: 酸黄瓜, ja: ピクルス, ko: 피클 | 오이피클 }
+  names: { en: gherkin | dill pickle | cornichon | pickled cucumber | pickle chips | pickle spear | bread and butter pickles | half sour | half sours | full sour | kosher dill | dills | wally | b&b pickles | bread n butter pickles | pickle slices | gherkins | quick pickles, es: pepinillo | pepinillos, fr: cornichon, it: cetriolini, de: gewürzgurke | essiggurke | saure gurke | salzgurke, pt: picles | pepino em conserva, nl: augurk | augurken | zure bom, sv: saltgurka | inlagd gurka | ättiksgurka | pressgurka | smörgåsgurka | cornichoner | bostongurka, pl: ogórek kiszony | ogórek konserwowy | korniszon, cs: kyselá okurka | sterilovaná okurka | kvašáky | znojemské okurky, ru: солёный огурец | маринованные огурцы | корнишоны | солёные огурцы | огурчики солёные | пикули, uk: солоний огірок | мариновані огірки | корнішони | пікулі, bg: кисели краставички | корнишони, el: αγγουράκι τουρσί | πίκλα, tr: kornişon | salatalık turşusu, ar: خيار مخلل | بيكلز | كورنيشون, he: מלפפון חמוץ | קורנישונים | פיקלס | מלפפון כבוש, hi: खीरे का अचार, th: แตงกวาดอง, vi: dưa chuột muối, id: acar timun, ms: jeruk timun, zh: 酸黄瓜, ja: ピクルス, ko: 피클 | 오이피클 }
 
 pickled vegetables:
   is: vegetable
@@ -983,7 +983,7 @@ pickled onion:
   sometimes: [sulphites]
   role: topping
   serving: 20
-  names: { en: pickled red onion | pink onion | cocktail onion | pickled shallot | rakkyo, es: cebolla encurtida, de: silberzwiebeln | perlzwiebel, nl: zilveruitjes, vi: củ kiệu | kiệu | hành muối | dưa hành, ja: らっきょう | 島らっきょう | らっきょ, ko: 락교, sv: pärllök | syltlök, he: בצל כבוש | בצל מוחמץ }
+  names: { en: pickled red onion | pink onion | cocktail onion | pickled shallot | rakkyo, es: cebolla encurtida, de: silberzwiebeln | perlzwiebel, nl: zilveruitjes, vi: củ kiệu | kiệu | hành muối | dưa hành, ja: らっきょう | 島らっきょう | らっきょ, ko: 락교, sv: pärllök | syltlök, he: בצל כבוש | בצל מוחמץ, cs: nakládaná cibule, ru: маринованный лук }
 
 pickled ginger:
   is: ginger
@@ -991,7 +991,7 @@ pickled ginger:
   per100g: { kcal: 20, protein: 0.3, carb: 4.8, fat: 0.1, fibre: 2.6, sugar: 0, sodium: 906 }
   role: topping
   serving: 10
-  names: { en: gari | beni shoga | sushi ginger | red ginger, ru: маринованный имбирь | гари | имбирь гари, ja: ガリ | 紅生姜 | 紅しょうが, ko: 초생강, vi: gừng hồng | gừng đỏ, zh: 子萝 | 紫萝, he: ג'ינג'ר כבוש | גארי, tr: zencefil turşusu }
+  names: { en: gari | beni shoga | sushi ginger | red ginger, ru: маринованный имбирь | гари | имбирь гари, ja: ガリ | 紅生姜 | 紅しょうが, ko: 초생강, vi: gừng hồng | gừng đỏ, zh: 子萝 | 紫萝, he: ג'ינג'ר כבוש | גארי, tr: zencefil turşusu, uk: маринований імбир, cs: nakládaný zázvor, pl: imbir marynowany }
 
 pickled radish:
   is: radish
@@ -999,7 +999,7 @@ pickled radish:
   per100g: { kcal: 34, protein: 0.6, carb: 7.7, fat: 0.1, fibre: 1.3, sugar: 6.4, sodium: 977 }
   role: topping
   serving: 25
-  names: { en: takuan | danmuji | pickled daikon | preserved radish | chai poh | preserved turnip, th: ไชโป๊ | ไชโป๊ว, zh: 菜脯 | 萝卜干 | 酸萝卜 | 罗卜干, ja: たくあん | 沢庵 | いぶりがっこ | べったら | つぼ漬け | 福神漬け, ko: 단무지 | 치킨무 | 쌈무 | 무쌈 | 무피클 | 꼬들단무지 | 무절임 | 무초절이 | 초절이, ru: такуан, he: אושינקו }
+  names: { en: takuan | danmuji | pickled daikon | preserved radish | chai poh | preserved turnip, th: ไชโป๊ | ไชโป๊ว, zh: 菜脯 | 萝卜干 | 酸萝卜 | 罗卜干, ja: たくあん | 沢庵 | いぶりがっこ | べったら | つぼ漬け | 福神漬け, ko: 단무지 | 치킨무 | 쌈무 | 무쌈 | 무피클 | 꼬들단무지 | 무절임 | 무초절이 | 초절이, ru: такуан, he: אושינקו, uk: такуан, pl: oshinko | marynowana rzepa, cs: nakládaná ředkev }
 
 pickled mustard greens:
   is: vegetable
@@ -1017,7 +1017,7 @@ pepperoncini:
   sometimes: [sulphites]
   role: topping
   serving: 20
-  names: { en: banana pepper | pickled pepper | cherry pepper | guindilla | sport pepper, es: piparras | guindillas de ibarra, de: peperoni | pfefferoni, sv: feferoni | fefferoni, cs: feferonky | beraní rohy | kozí rohy }
+  names: { en: banana pepper | pickled pepper | cherry pepper | guindilla | sport pepper, es: piparras | guindillas de ibarra, de: peperoni | pfefferoni, sv: feferoni | fefferoni, cs: feferonky | beraní rohy | kozí rohy, ru: цицак | пеперончини, bg: пеперончини | лютиви чушлета }
 
 sauerkraut:
   is: cabbage

@@ -17,7 +17,7 @@ sesame ginger dressing:
   serving: 30
   defining: sesame oil 10, ginger 5
   usual: vegetable oil 30, soy sauce 20, rice vinegar 20, sugar 13, sesame 2
-  names: { en: asian sesame dressing | sesame soy dressing | sesame vinaigrette | sesame dressing, de: sesamdressing }
+  names: { en: asian sesame dressing | sesame soy dressing | sesame vinaigrette | sesame dressing, de: sesamdressing, ru: кунжутно-имбирный соус }
 dumpling dipping sauce:
   role: sauce
   serving: 25
@@ -105,7 +105,7 @@ stir-fry sauce:
   defining: soy sauce 35
   usual: oyster sauce 20, sugar 8, shaoxing wine 8, cornstarch 5, sesame oil 3, water 30
   occasional: chicken stock
-  names: { en: wok sauce | chinese brown sauce, de: woksauce, nl: woksaus, pt: molho oriental | molho chinês | tempero chinês, cs: po mongolsku | po čínsku | po kantonsku | po šanghajsku | po hunansku | po asijsku | čínská omáčka | šanghaj | hunan, pl: po chińsku | po kantońsku, bg: по китайски, ru: по-китайски, zh: 浇汁, he: רוטב אסייתי | רוטב אסיאתי | רוטב סיני | רוטב ווק }
+  names: { en: wok sauce | chinese brown sauce, de: woksauce, nl: woksaus, pt: molho oriental | molho chinês | tempero chinês, cs: po mongolsku | po čínsku | po kantonsku | po šanghajsku | po hunansku | po asijsku | čínská omáčka | šanghaj | hunan, pl: po chińsku | po kantońsku, bg: по китайски, ru: по-китайски, zh: 浇汁, he: רוטב אסייתי | רוטב אסיאתי | רוטב סיני | רוטב ווק, el: σάλτσα γουόκ }
 home-style wok seasoning:
   role: seasoning
   serving: 20
@@ -117,7 +117,7 @@ hoisin sauce:
   defining: yellow bean paste 25, sugar 30, water 30
   usual: wheat flour 4, rice vinegar 5, garlic 3, sesame oil 2, five spice 1, salt 2
   occasional: peanut
-  names: { en: hoisin | hoi sin | hoi sin sauce | peking sauce, es: salsa hoisin, fr: sauce hoisin, de: hoisinsauce, nl: hoisinsaus, ru: хойсин, vi: tương đen, zh: 海鲜酱, ko: 호이신 소스, bg: хойсин, he: הויסין, sv: hosin | hosinsås, th: ฮอยซิน, ja: ホイシンソース, ar: هويسن }
+  names: { en: hoisin | hoi sin | hoi sin sauce | peking sauce, es: salsa hoisin, fr: sauce hoisin, de: hoisinsauce, nl: hoisinsaus, ru: хойсин, vi: tương đen, zh: 海鲜酱, ko: 호이신 소스, bg: хойсин, he: הויסין, sv: hosin | hosinsås, th: ฮอยซิน, ja: ホイシンソース, ar: هويسن, uk: хойсин | хойсін, el: χόισιν, cs: omáčka hoisin | hoisin omáčka, pl: sos hoisin }
 sweet bean sauce:
   role: sauce
   serving: 25
@@ -136,21 +136,21 @@ doubanjiang:
   serving: 15
   defining: fava bean 40, chili 40, salt 12
   usual: wheat flour 8, soy 8
-  names: { en: chili bean paste | chilli bean sauce | toban djan, zh: 豆瓣酱 | 豆瓣 | 郫县豆瓣, ja: 豆板醤, ko: 두반장, he: טובנג'אן, th: โต้วป้านเจี้ยง }
+  names: { en: chili bean paste | chilli bean sauce | toban djan, zh: 豆瓣酱 | 豆瓣 | 郫县豆瓣, ja: 豆板醤, ko: 두반장, he: טובנג'אן, th: โต้วป้านเจี้ยง, ru: тобадзян | доубаньцзян }
 black bean sauce:
   role: sauce
   serving: 50
   defining: fermented black beans 15, soy sauce 15, water 45
   usual: garlic 8, vegetable oil 8, sugar 4, shaoxing wine 4, cornstarch 3, oyster sauce 5
   occasional: sesame oil
-  names: { en: black bean garlic sauce | black bean dishes | green pepper and black bean | black bean and green pepper, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí, he: רוטב שעועית שחורה, ko: 블랙빈소스 }
+  names: { en: black bean garlic sauce | black bean dishes | green pepper and black bean | black bean and green pepper, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí, he: רוטב שעועית שחורה, ko: 블랙빈소스, ru: соус из чёрных бобов, pl: sos z czarnej fasoli, uk: соус з чорних бобів, el: σάλτσα μαύρων φασολιών }
 xo sauce:
   role: sauce
   serving: 20
   defining: dried scallop 25, dried shrimp 15, vegetable oil 35
   usual: ham 8, shallot 8, garlic 5, chili 4, soy sauce 4, oyster sauce 3
   occasional: fish sauce
-  names: { vi: sốt xo, zh: xo酱, ja: xo醤, ko: xo소스, en: xo, he: רוטב אקס או, th: เอ็กซ์โอ | ซอสเอ็กซ์โอ }
+  names: { vi: sốt xo, zh: xo酱, ja: xo醤, ko: xo소스, en: xo, he: רוטב אקס או, th: เอ็กซ์โอ | ซอสเอ็กซ์โอ, ru: соус хо }
 fish-fragrant sauce:
   role: sauce
   serving: 60
@@ -178,7 +178,7 @@ szechuan sauce:
   defining: soy sauce 20, chili 8, water 35
   usual: doubanjiang 10, sugar 12, rice vinegar 6, wok aromatics 10, cornstarch 3, sesame oil 2, sichuan pepper 1
   occasional: oyster sauce, peanut
-  names: { en: sichuan sauce | szechwan sauce | schezwan sauce | schezwan | shezwan | schezuan | sezwan, de: szechuansauce | szechuan art, nl: szechuansaus, hi: शेजवान | सेजवान | शेज़वान | सिचुआन, cs: po sečuánsku | sečuánská omáčka | se-čuan | sečuán | sečuánský, pl: po seczuańsku | po syczuańsku, he: סצ'ואן, bg: по съчуански | съчуански, ru: по-сычуаньски, uk: по-сичуаньськи, ar: سيشوان }
+  names: { en: sichuan sauce | szechwan sauce | schezwan sauce | schezwan | shezwan | schezuan | sezwan, de: szechuansauce | szechuan art, nl: szechuansaus, hi: शेजवान | सेजवान | शेज़वान | सिचुआन, cs: po sečuánsku | sečuánská omáčka | se-čuan | sečuán | sečuánský, pl: po seczuańsku | po syczuańsku, he: סצ'ואן, bg: по съчуански | съчуански, ru: по-сычуаньски, uk: по-сичуаньськи, ar: سيشوان, el: σάλτσα σετσουάν | σετσουάν }
 red oil dressing:
   role: sauce
   serving: 35
@@ -220,7 +220,7 @@ plum sauce:
   defining: plum 45, sugar 35
   usual: rice vinegar 15, ginger 2, salt 1
   occasional: soy sauce
-  names: { en: duck sauce, de: pflaumensauce, th: น้ำจิ้มบ๊วย, zh: 苏梅酱 | 酸梅酱, he: רוטב שזיפים }
+  names: { en: duck sauce, de: pflaumensauce, th: น้ำจิ้มบ๊วย, zh: 苏梅酱 | 酸梅酱, he: רוטב שזיפים, el: σάλτσα δαμάσκηνου }
 char siu sauce:
   role: sauce
   serving: 25
@@ -235,7 +235,7 @@ chinese black pepper sauce:
   defining: black pepper 4, soy sauce 15, water 45
   usual: oyster sauce 18, onion 10, sugar 5, cornstarch 3
   occasional: butter, worcestershire sauce
-  names: { id: saus lada hitam | saos lada hitam | blackpepper | saus blackpepper | lada hitam, zh: 黑椒 | 黑椒汁 | 黑椒酱, vi: sốt tiêu đen | xốt tiêu đen | sốt tiêu, ms: blackpepper | black pepper | sos lada hitam | masak lada hitam | sos black pepper | sos blackpepper | black paper | blackpaper | lada hitam }
+  names: { id: saus lada hitam | saos lada hitam | blackpepper | saus blackpepper | lada hitam, zh: 黑椒 | 黑椒汁 | 黑椒酱, vi: sốt tiêu đen | xốt tiêu đen | sốt tiêu, ms: blackpepper | black pepper | sos lada hitam | masak lada hitam | sos black pepper | sos blackpepper | black paper | blackpaper | lada hitam, ru: черноперечный соус | соус чёрный перец, cs: omáčka z černého pepře }
 sesame paste sauce:
   role: sauce
   serving: 40
@@ -255,7 +255,7 @@ chili oil:
   serving: 10
   defining: vegetable oil 85, chili flakes 12
   occasional: sesame, sesame oil, sichuan pepper, peanut oil
-  names: { en: chilli oil | chile oil | rayu, es: aceite de chile, fr: huile pimentée, it: olio piccante, de: chiliöl, vi: sa tế | sate | satế, zh: 辣椒油 | 红油 | 辣油, ja: ラー油, ko: 고추기름 | 향라, he: שמן צ'ילי, pl: olej chilli, cs: chilli olej, ru: масло чили, th: น้ำมันพริก, tr: acı yağ | acı biber yağı }
+  names: { en: chilli oil | chile oil | rayu, es: aceite de chile, fr: huile pimentée, it: olio piccante, de: chiliöl, vi: sa tế | sate | satế, zh: 辣椒油 | 红油 | 辣油, ja: ラー油, ko: 고추기름 | 향라, he: שמן צ'ילי, pl: olej chilli, cs: chilli olej, ru: масло чили, th: น้ำมันพริก, tr: acı yağ | acı biber yağı, uk: олія чилі, el: λάδι τσίλι, bg: люто олио }
 scallion oil:
   role: fat
   serving: 15
@@ -343,7 +343,7 @@ spring roll wrapper:
   defining: wheat flour 62, water 34
   usual: vegetable oil 3, salt 1
   occasional: egg
-  names: { en: spring roll pastry | lumpia wrapper, zh: 春卷皮 }
+  names: { en: spring roll pastry | lumpia wrapper, zh: 春卷皮, ru: тесто спринг }
 crystal dumpling wrapper:
   role: starch
   serving: 50
@@ -364,7 +364,7 @@ mandarin pancake:
   defining: wheat flour 62, water 34
   usual: vegetable oil 4
   occasional: sesame oil
-  names: { en: chinese pancake | duck pancake wrapper, zh: 荷叶饼 | 春饼 | 鸭饼 }
+  names: { en: chinese pancake | duck pancake wrapper, zh: 荷叶饼 | 春饼 | 鸭饼, ru: пекинские блинчики | мандаринские блинчики }
 chinese flaky pastry:
   role: starch
   serving: 40

@@ -48,7 +48,7 @@ dashi:
   defining: water 98
   usual: bonito flakes 1, kombu 1
   occasional: dried anchovy
-  names: { en: dashi stock | dashi broth | bonito broth, ru: даси, zh: 出汁 | 日式高汤, ja: だし | ダシ | 出し, ko: 다시 육수, he: דאשי, th: ดาชิ }
+  names: { en: dashi stock | dashi broth | bonito broth, ru: даси | хондаши, zh: 出汁 | 日式高汤, ja: だし | ダシ | 出し, ko: 다시 육수, he: דאשי, th: ดาชิ, uk: даші | хондаші, el: ντάσι, bg: даши }
 mentsuyu:
   role: sauce
   serving: 60
@@ -73,20 +73,20 @@ teriyaki sauce:
   defining: soy sauce 40, sugar 20
   usual: mirin 20, sake 8, water 10, ginger 1, cornstarch 2
   occasional: sesame, sesame oil, garlic
-  names: { en: teriyaki glaze | teriyaki marinade, de: teriyakisauce, nl: teriyakisaus, sv: teriyakisås, ru: соус терияки, zh: 照烧汁 | 照烧酱, ja: 照り焼きソース, ko: 데리야끼소스 | 데리 | 데리소스 | 데리야키소스, vi: sốt teriyaki, bg: сос терияки, pt: teriaki | teriaky, he: רוטב טריאקי, th: ซอสเทอริยากิ, ar: صوص ترياكي, tr: teriyaki sos }
+  names: { en: teriyaki glaze | teriyaki marinade, de: teriyakisauce, nl: teriyakisaus, sv: teriyakisås, ru: соус терияки, zh: 照烧汁 | 照烧酱, ja: 照り焼きソース, ko: 데리야끼소스 | 데리 | 데리소스 | 데리야키소스, vi: sốt teriyaki, bg: сос терияки, pt: teriaki | teriaky, he: רוטב טריאקי, th: ซอสเทอริยากิ, ar: صوص ترياكي, tr: teriyaki sos, uk: соус теріякі | соус теріяки, cs: omáčka teriyaki | teriyaki omáčka, pl: sos teriyaki, el: σάλτσα τεριγιάκι | σως τεριγιάκι }
 yakitori tare:
   role: sauce
   serving: 20
   defining: soy sauce 42, mirin 30
   usual: sugar 18, sake 10
-  names: { en: tare | tare sauce | yakitori sauce, ja: タレ | たれ | だれ | 甘だれ | 甘辛, he: טארה }
+  names: { en: tare | tare sauce | yakitori sauce, ja: タレ | たれ | だれ | 甘だれ | 甘辛, he: טארה, ru: соус якитори, uk: соус якіторі }
 yakiniku sauce:
   role: sauce
   serving: 30
   defining: soy sauce 45, sugar 15
   usual: mirin 12, apple 12, garlic 5, sesame oil 5, sesame 3
   occasional: gochujang
-  names: { en: japanese bbq sauce, ja: 焼肉のたれ | スタミナ | 朝鮮焼き }
+  names: { en: japanese bbq sauce, ja: 焼肉のたれ | スタミナ | 朝鮮焼き, ru: соус якинику }
 eel sauce:
   role: sauce
   serving: 20
@@ -99,14 +99,14 @@ ponzu:
   defining: soy sauce 45, lemon juice 25
   usual: rice vinegar 10, mirin 10, dashi 10
   occasional: yuzu
-  names: { en: ponzu sauce, ru: понзу, ja: ポン酢 | ぽん酢 | ポンズ | ぽんず, ko: 폰즈, he: פונזו, th: พอนสึ | พอนซึ, zh: 柚子醋 | 橙醋 }
+  names: { en: ponzu sauce, ru: понзу, ja: ポン酢 | ぽん酢 | ポンズ | ぽんず, ko: 폰즈, he: פונזו, th: พอนสึ | พอนซึ, zh: 柚子醋 | 橙醋, uk: понзу, bg: понзу, el: πόνζου }
 tonkatsu sauce:
   role: sauce
   serving: 25
   defining: tomato paste 15, sugar 22, vinegar 18, water 22
   usual: apple 12, soy sauce 8, salt 3, cornstarch 2
   occasional: worcestershire sauce, oyster sauce
-  names: { en: katsu sauce, ja: とんかつソース | 中濃ソース, he: רוטב טונקצו, th: ซอสทงคัตสึ }
+  names: { en: katsu sauce, ja: とんかつソース | 中濃ソース, he: רוטב טונקצו, th: ซอสทงคัตสึ, ru: соус тонкацу }
 okonomiyaki sauce:
   role: sauce
   serving: 35
@@ -127,7 +127,7 @@ goma dressing:
   defining: sesame 18, soy sauce 14
   usual: mayonnaise 40, rice vinegar 14, sugar 10, sesame oil 4
   occasional: peanut, dashi
-  names: { en: goma dare | goma sauce | roasted sesame dressing, ja: ごまだれ | 胡麻だれ | ごまドレッシング | 胡麻ドレッシング | ごまドレ | 胡麻ドレ, ko: 참깨드레싱 | 흑임자드레싱 | 참깨소스 | 흑임자소스 | 깨소스, vi: sốt mè rang | sốt mè | xốt mè rang | xốt mè, ru: ореховый соус гамадари | гамадари, he: רוטב שומשום | רוטב גומה | ויניגרט שומשום }
+  names: { en: goma dare | goma sauce | roasted sesame dressing, ja: ごまだれ | 胡麻だれ | ごまドレッシング | 胡麻ドレッシング | ごまドレ | 胡麻ドレ, ko: 참깨드레싱 | 흑임자드레싱 | 참깨소스 | 흑임자소스 | 깨소스, vi: sốt mè rang | sốt mè | xốt mè rang | xốt mè, ru: ореховый соус гамадари | гамадари, he: רוטב שומשום | רוטב גומה | ויניגרט שומשום, uk: гамадарі | кунжутний соус, cs: sezamový dresink | sezamová zálivka, pl: dressing sezamowy, bg: сусамов дресинг, el: ντρέσινγκ σουσαμιού }
 wafu dressing:
   english: soy dressing
   role: sauce
@@ -162,7 +162,7 @@ spicy mayo:
   serving: 20
   defining: mayonnaise 80, sriracha 18
   occasional: sesame oil
-  names: { en: spicy mayonnaise | sriracha mayo | sriracha mayonnaise | sriracha aioli | dynamite sauce, ru: спайси соус | соус спайси, ar: ديناميت | صوص ديناميت | سبايسي مايو | مايونيز حار, he: ספייסי מיונז | מיונז חריף | ספייסי מיו | מיונז פיקנטי | איולי חריף, ko: 스리라차마요, ja: スパイシーマヨ, tr: acı mayonez | acılı mayonez }
+  names: { en: spicy mayonnaise | sriracha mayo | sriracha mayonnaise | sriracha aioli | dynamite sauce, ru: спайси соус | соус спайси | соус динамит, ar: ديناميت | صوص ديناميت | سبايسي مايو | مايونيز حار, he: ספייסי מיונז | מיונז חריף | ספייסי מיו | מיונז פיקנטי | איולי חריף, ko: 스리라차마요, ja: スパイシーマヨ, tr: acı mayonez | acılı mayonez, uk: спайсі соус | соус спайсі | спайс соус | соус спайс, cs: pikantní majonéza | chilli majonéza | sriracha majonéza, pl: ostry majonez | pikantny majonez, bg: пикантна майонеза | спайси майонеза, el: πικάντικη μαγιονέζα }
 yum yum sauce:
   role: sauce
   serving: 30
@@ -174,14 +174,14 @@ tempura batter:
   serving: 45
   defining: wheat flour 38, water 50
   usual: egg 10, cornstarch 3
-  names: { ja: 天ぷら粉 | 天ぷら衣, cs: v tempuře | tempuře, pl: w tempurze }
+  names: { ja: 天ぷら粉 | 天ぷら衣, cs: v tempuře | tempuře, pl: w tempurze, ru: темпурный кляр | кляр темпура | темпурная мука, uk: кляр темпура | темпурний кляр, el: κουρκούτι τεμπούρα }
 tenkasu:
   role: topping
   serving: 10
   defining: wheat flour 48, vegetable oil 48
   usual: egg 4
   occasional: shrimp, squid
-  names: { en: tempura crunch | tempura crumbs, ja: 天かす | 揚げ玉 | 天カス | ハイカラ, he: שבבי טמפורה | פתיתי טמפורה, th: เทนคัตสึ }
+  names: { en: tempura crunch | tempura crumbs, ja: 天かす | 揚げ玉 | 天カス | ハイカラ, he: שבבי טמפורה | פתיתי טמפורה, th: เทนคัตสึ, ru: темпурная крошка | темпурные хлопья, uk: темпурна крихта }
 panko coating:
   role: starch
   serving: 45

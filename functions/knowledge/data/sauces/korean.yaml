@@ -4,7 +4,7 @@ gochujang:
   defining: chili flakes 14, corn syrup 30, water 25, soy 8
   usual: rice flour 10, wheat flour 7, salt 6
   occasional: barley
-  names: { en: gochujang sauce | korean chili paste | korean chilli paste | kochujang, ru: кочудян, zh: 韩式辣酱, ja: コチュジャン, ko: 고추장 | 약고추장 | 볶음고추장, uk: кочуджан, th: โคชูจัง | โกชูจัง, he: גוצ'וג'אנג | קוצ'וג'אן | גוצ'וג'אן }
+  names: { en: gochujang sauce | korean chili paste | korean chilli paste | kochujang, ru: кочудян | кочуджан, zh: 韩式辣酱, ja: コチュジャン, ko: 고추장 | 약고추장 | 볶음고추장, uk: кочуджан | кочудян, th: โคชูจัง | โกชูจัง, he: גוצ'וג'אנג | קוצ'וג'אן | גוצ'וג'אן, el: γκοτσουτζάνγκ, bg: гочуджанг }
 ssamjang:
   role: sauce
   serving: 20
@@ -87,7 +87,7 @@ kimchi paste:
   defining: chili flakes 22, garlic 12, water 25
   usual: fish sauce 14, salted shrimp 6, ginger 3, sugar 8, rice flour 4, scallion 6
   occasional: oyster, wheat flour
-  names: { ko: 김치양념 }
+  names: { ko: 김치양념, ru: соус кимчи | кимчи соус, uk: соус кімчі | кімчі соус }
 jeon batter:
   role: starch
   serving: 100

@@ -4,7 +4,7 @@ tahini sauce:
   defining: tahini 45, water 35
   usual: lemon juice 16, garlic 3, salt 1
   occasional: yogurt
-  names: { en: tahini dressing | tahina sauce | lemon tahini | taratour, de: tahinisauce, tr: tahin sosu | hibeş, ar: صلصة طحينة | طراطور | طرطور | سلطة طحينة | بقدونسية, he: רוטב טחינה | טחינעמבה }
+  names: { en: tahini dressing | tahina sauce | lemon tahini | taratour, de: tahinisauce, tr: tahin sosu | hibeş, ar: صلصة طحينة | طراطور | طرطور | سلطة طحينة | بقدونسية, he: רוטב טחינה | טחינעמבה, ru: соус тахини | тахинный соус, uk: соус тахіні, bg: таханов сос, cs: tahini omáčka, pl: sos tahini | sos sezamowy, el: σάλτσα ταχίνι | ταχινοσαλάτα }
 toum:
   role: sauce
   serving: 25
@@ -18,13 +18,13 @@ garlic yogurt:
   defining: yogurt 95, garlic 3
   usual: salt 1
   occasional: mayonnaise
-  names: { en: garlic yoghurt, tr: sarımsaklı yoğurt, el: γιαουρτλού }
+  names: { en: garlic yoghurt, tr: sarımsaklı yoğurt, el: γιαουρτλού, ru: чесночный йогурт, cs: česnekový jogurt }
 zhug:
   role: sauce
   serving: 15
   defining: green chili 30, cilantro 35
   usual: olive oil 22, garlic 9, cumin 1, cardamom 1, salt 2
-  names: { en: zhoug | schug | skhug | sahawiq, ar: سحاوق | زحاوق, he: סחוג | זחוק | סחוג ירוק | דאקוס }
+  names: { en: zhoug | schug | skhug | sahawiq, ar: سحاوق | زحاوق, he: סחוג | זחוק | סחוג ירוק | דאקוס, ru: схуг }
 amba:
   role: sauce
   serving: 20
@@ -36,13 +36,13 @@ harissa:
   serving: 15
   defining: chili 62
   usual: olive oil 18, garlic 10, caraway 2, coriander seed 3, salt 4
-  names: { en: harissa paste | rose harissa | harissa sauce, ru: харисса, he: אריסה | פלפלצ'ומה | צ'ירשי | פילפלצ'ומה | הריסה | צ'ומה, ja: ハリッサ, ko: 하리사, ar: هريسة حارة | هريسة تونسية }
+  names: { en: harissa paste | rose harissa | harissa sauce, ru: харисса, he: אריסה | פלפלצ'ומה | צ'ירשי | פילפלצ'ומה | הריסה | צ'ומה, ja: ハリッサ, ko: 하리사, ar: هريسة حارة | هريسة تونسية, uk: харіса | харисса, bg: хариса, el: χαρίσα }
 chermoula:
   role: sauce
   serving: 30
   defining: cilantro 28, olive oil 32
   usual: parsley 12, lemon juice 16, garlic 7, cumin 2, paprika 2, salt 1
-  names: { en: charmoula, ar: شرمولة, he: צ'רמולה }
+  names: { en: charmoula, ar: شرمولة, he: צ'רמולה, ru: чермула }
 shawarma marinade:
   role: seasoning
   serving: 25
@@ -56,27 +56,27 @@ adjika:
   defining: chili 35, garlic 14
   usual: bell pepper 38, cilantro 6, salt 6, fenugreek 1
   occasional: walnut, tomato
-  names: { en: ajika, pl: adżyka, ru: аджика, uk: аджика, he: אדג'יקה }
+  names: { en: ajika, pl: adżyka, ru: аджика, uk: аджика, he: אדג'יקה, cs: adžika, bg: аджика, el: ατζίκα }
 tkemali:
   role: sauce
   serving: 30
   defining: plum 85
   usual: garlic 4, cilantro 4, dill 2, sugar 4, salt 1
-  names: { ru: ткемали, uk: ткемалі, he: טקמלי }
+  names: { ru: ткемали, uk: ткемалі, he: טקמלי, bg: ткемали }
 georgian walnut sauce:
   role: sauce
   serving: 60
   defining: walnut 42, water 46
   usual: garlic 4, vinegar 4, coriander seed 1, fenugreek 1, salt 1
   occasional: wheat flour
-  names: { en: bazhe, ru: баже }
+  names: { en: bazhe, ru: баже, uk: баже, cs: baže }
 satsebeli:
   role: sauce
   serving: 35
   defining: tomato 80
   usual: cilantro 6, garlic 5, adjika 6, vinegar 3
   occasional: walnut
-  names: { ru: сацебели, uk: сацебелі }
+  names: { ru: сацебели, uk: сацебелі, cs: sacebeli, pl: sacebeli, bg: сацебели }
 pide dough:
   role: starch
   serving: 150
@@ -89,13 +89,13 @@ yufka:
   serving: 70
   defining: wheat flour 66, water 32
   usual: salt 1
-  names: { de: yufka, tr: yufka | yufkadan | baklavalık yufka | baklavalık yufkadan }
+  names: { de: yufka, tr: yufka | yufkadan | baklavalık yufka | baklavalık yufkadan, ru: юфка, el: γιουφκάς }
 kataifi pastry:
   role: starch
   serving: 60
   defining: wheat flour 68, water 29
   usual: vegetable oil 2, cornstarch 1
-  names: { en: kataifi | shredded filo | kadaifi, tr: tel kadayıf, he: קדאיף | שערות קדאיף, fr: kadaïf, de: engelshaar, ko: 카다이프, ja: カダイフ, zh: 卡达耶夫, ar: عجينة الكنافة }
+  names: { en: kataifi | shredded filo | kadaifi, tr: tel kadayıf, he: קדאיף | שערות קדאיף, fr: kadaïf, de: engelshaar, ko: 카다이프, ja: カダイフ, zh: 卡达耶夫, ar: عجينة الكنافة, ru: тесто катаифи | катаифи, uk: катаїфі }
 warka pastry:
   role: starch
   serving: 30

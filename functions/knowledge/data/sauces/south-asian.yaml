@@ -4,7 +4,7 @@ mango chutney:
   defining: mango 50, sugar 38
   usual: vinegar 9, ginger 1, salt 2
   occasional: mustard seed
-  names: { es: chutney de mango, fr: chutney de mangue, de: mangochutney, hi: आम की चटनी, he: צ'אטני מנגו }
+  names: { es: chutney de mango, fr: chutney de mangue, de: mangochutney, hi: आम की चटनी, he: צ'אטני מנגו, ru: манговый чатни, cs: mangové chutney | mangové čatní, pl: chutney z mango }
 ginger garlic paste:
   role: seasoning
   serving: 12
@@ -16,7 +16,7 @@ masala spices:
   serving: 6
   defining: coriander seed 25, cumin 18, turmeric 10
   usual: chili flakes 14, garam masala 12, salt 25
-  names: { he: מסאלה }
+  names: { he: מסאלה, cs: indické koření, pl: indyjskie przyprawy }
 onion tomato masala:
   role: sauce
   serving: 180
@@ -30,7 +30,7 @@ makhani sauce:
   defining: tomato 55, butter 8, cream 14
   usual: cashew 5, onion 8, ginger garlic paste 3, masala spices 2, sugar 2, fenugreek 0.3, water 6
   occasional: honey, almond
-  names: { en: butter chicken sauce | makhani gravy, hi: मक्खनवाला }
+  names: { en: butter chicken sauce | makhani gravy, hi: मक्खनवाला, cs: máslovo-rajčatová omáčka, pl: sos maślano-pomidorowy }
 tikka masala sauce:
   role: sauce
   serving: 200
@@ -43,7 +43,7 @@ korma sauce:
   defining: onion 28, water 22, cream 16
   usual: yogurt 10, cashew 7, almond 3, ghee 6, ginger garlic paste 3, sugar 3, masala spices 1.5, coconut 2
   occasional: peanut, poppy seed
-  names: { en: shahi gravy }
+  names: { en: shahi gravy, cs: omáčka korma, pl: sos korma }
 spinach gravy:
   role: sauce
   serving: 220
@@ -63,7 +63,7 @@ tandoori marinade:
   defining: yogurt 68
   usual: ginger garlic paste 10, lemon juice 7, masala spices 8, mustard oil 7
   occasional: chickpea flour, cream
-  names: { en: tikka marinade | tandoori sauce | tandoori paste, cs: tandoor }
+  names: { en: tikka marinade | tandoori sauce | tandoori paste, cs: tandoor | tandúr | tandúrí, uk: тандурі, el: ταντούρι, bg: тандури }
 malai marinade:
   role: seasoning
   serving: 50
@@ -122,14 +122,14 @@ mint chutney:
   defining: mint 25, cilantro 30, water 15
   usual: green chili 6, lemon juice 8, yogurt 15, salt 1.5
   occasional: peanut
-  names: { en: green chutney | coriander chutney | cilantro chutney | pudina chutney, hi: हरी चटनी | पुदीना चटनी }
+  names: { en: green chutney | coriander chutney | cilantro chutney | pudina chutney, hi: हरी चटनी | पुदीना चटनी, cs: mátové chutney | mátové čatní, ru: мятный чатни }
 tamarind chutney:
   role: sauce
   serving: 25
   defining: tamarind 22, sugar 30, water 44
   usual: cumin 1, salt 1
   occasional: date
-  names: { en: imli chutney | tamarind sauce, hi: इमली चटनी, th: ซอสมะขาม }
+  names: { en: imli chutney | tamarind sauce, hi: इमली चटनी, th: ซอสมะขาม, cs: tamarindové chutney | tamarindová omáčka, pl: sos tamaryndowy }
 coconut chutney:
   role: sauce
   serving: 40

@@ -31,19 +31,19 @@ green curry paste:
   serving: 30
   defining: green chili 35, lemongrass 14, galangal 8
   usual: shallot 16, garlic 14, shrimp paste 4, kaffir lime leaf 2, cilantro 3, cumin 1, salt 5
-  names: { de: grüne currypaste, th: พริกแกงเขียวหวาน, he: מחית קארי }
+  names: { de: grüne currypaste, th: พริกแกงเขียวหวาน, he: מחית קארי, cs: zelená kari pasta, pl: zielona pasta curry, ru: зелёная паста карри }
 red curry paste:
   role: seasoning
   serving: 30
   defining: chili 35, lemongrass 14, galangal 8
   usual: shallot 16, garlic 15, shrimp paste 4, kaffir lime leaf 2, coriander seed 1, salt 5
-  names: { en: thai curry paste | curry paste, de: rote currypaste | currypaste, th: พริกแกง | พริกแกงเผ็ด | เครื่องแกง, nl: currypasta, cs: kari pasta, pl: pasta curry }
+  names: { en: thai curry paste | curry paste, de: rote currypaste | currypaste, th: พริกแกง | พริกแกงเผ็ด | เครื่องแกง, nl: currypasta, cs: kari pasta, pl: pasta curry, ru: паста карри, uk: паста карі, el: πάστα κάρυ }
 yellow curry paste:
   role: seasoning
   serving: 30
   defining: chili 20, lemongrass 14, turmeric 5, curry powder 6
   usual: shallot 20, garlic 18, galangal 7, shrimp paste 3, salt 5
-  names: { th: พริกแกงกะหรี่ }
+  names: { th: พริกแกงกะหรี่, cs: žlutá kari pasta, pl: żółta pasta curry }
 massaman curry paste:
   role: seasoning
   serving: 30
@@ -57,7 +57,7 @@ thai chili jam:
   defining: dried chili 10, shallot 18, garlic 12, soybean oil 22
   usual: palm sugar 20, tamarind 7, dried shrimp 5, fish sauce 6
   occasional: shrimp paste
-  names: { en: nam prik pao | roasted chili paste | prik pao | prik phao, th: น้ำพริกเผา | พริกเผา }
+  names: { en: nam prik pao | roasted chili paste | prik pao | prik phao, th: น้ำพริกเผา | พริกเผา, ru: паста том ям, uk: паста том ям, cs: tom yum pasta, pl: pasta tom yum }
 pad thai sauce:
   role: sauce
   serving: 50
@@ -100,7 +100,7 @@ satay sauce:
   defining: peanut 30
   usual: coconut milk 35, palm sugar 11, red curry paste 5, tamarind 3, soy sauce 3, water 13, salt 0.4
   occasional: fish sauce
-  names: { en: peanut sauce | peanut dip | peanut dipping sauce | sate sauce | rama | rama sauce, es: salsa de cacahuete | salsa de maní, fr: sauce satay | sauce cacahuète | sauce arachide, it: salsa di arachidi, de: erdnusssauce | erdnusssoße, nl: satésaus | pindasaus, sv: jordnötssås, ru: арахисовый соус, th: น้ำจิ้มสะเต๊ะ | น้ำจิ้มถั่ว, vi: sốt đậu phộng, id: bumbu kacang | saus kacang | sambal kacang | saos kacang | sambel kacang | bumbu pecel | sambel pecel | kuah kacang, ms: kuah kacang | sos kacang | sambal kacang | kuah satay | kuah sate, zh: 沙爹酱, ja: ピーナッツソース, ko: 땅콩소스, tr: yer fıstığı sosu, ar: صوص الفول السوداني, he: רוטב בוטנים, hi: पीनट सॉस, bg: фъстъчен сос, cs: arašídová omáčka, pt: molho de amendoim }
+  names: { en: peanut sauce | peanut dip | peanut dipping sauce | sate sauce | rama | rama sauce, es: salsa de cacahuete | salsa de maní, fr: sauce satay | sauce cacahuète | sauce arachide, it: salsa di arachidi, de: erdnusssauce | erdnusssoße, nl: satésaus | pindasaus, sv: jordnötssås, ru: арахисовый соус, th: น้ำจิ้มสะเต๊ะ | น้ำจิ้มถั่ว, vi: sốt đậu phộng, id: bumbu kacang | saus kacang | sambal kacang | saos kacang | sambel kacang | bumbu pecel | sambel pecel | kuah kacang, ms: kuah kacang | sos kacang | sambal kacang | kuah satay | kuah sate, zh: 沙爹酱, ja: ピーナッツソース, ko: 땅콩소스, tr: yer fıstığı sosu, ar: صوص الفول السوداني, he: רוטב בוטנים, hi: पीनट सॉस, bg: фъстъчен сос, cs: arašídová omáčka, pt: molho de amendoim, uk: арахісовий соус | соус сатай, pl: sos satay | sos arachidowy, el: σάλτσα σατάι }
 thai peanut dressing:
   role: sauce
   serving: 40
@@ -119,7 +119,7 @@ nuoc cham:
   serving: 45
   defining: fish sauce 20, water 48, sugar 16
   usual: lime juice 12, garlic 2, chili 2
-  names: { en: nuoc mam cham | vietnamese dipping sauce, vi: nước chấm | nước mắm chua ngọt | mắm tỏi | mắm gừng | mắm ớt | mắm nhĩ | mắm chua ngọt | mắm đường | mắm ngọt | sốt mắm | nước mắm tỏi ớt | mắm xoài, he: נוק צ'אם | רוטב ויאטנמי, ko: 느억짬, ja: ヌクチャム }
+  names: { en: nuoc mam cham | vietnamese dipping sauce, vi: nước chấm | nước mắm chua ngọt | mắm tỏi | mắm gừng | mắm ớt | mắm nhĩ | mắm chua ngọt | mắm đường | mắm ngọt | sốt mắm | nước mắm tỏi ớt | mắm xoài, he: נוק צ'אם | רוטב ויאטנמי, ko: 느억짬, ja: ヌクチャム, cs: rybí zálivka | vietnamská zálivka, ru: ныок чам }
 pho broth:
   role: liquid
   serving: 450
@@ -152,7 +152,7 @@ sambal:
   defining: chili 45
   usual: shallot 18, garlic 6, tomato 10, vegetable oil 12, shrimp paste 3, palm sugar 5, salt 2
   occasional: candlenut, dried anchovy
-  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | seruit | sambal bejek | sbl | smbl, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek, he: סמבל, ko: 삼발 | 삼발소스 }
+  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | seruit | sambal bejek | sbl | smbl, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek, he: סמבל, ko: 삼발 | 삼발소스, uk: самбал, el: σαμπάλ, bg: самбал }
 sambal belacan:
   role: sauce
   serving: 20

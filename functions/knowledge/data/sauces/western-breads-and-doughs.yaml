@@ -4,7 +4,7 @@ bread:
   defining: wheat flour 64, water 30
   usual: yeast 1, vegetable oil 2, sugar 2, salt 1.2
   occasional: milk, soy, sesame
-  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers | roosterkoek | roosterbrood | potbrood | rewena | ujeqe | dombolo, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd | formfranska, pl: chleb | pieczywo | pajda | kromka, cs: chléb | chleba | pečivo | chlieb | chlebem, ru: хлеб | батон | калач | матнакаш, uk: хліб | паляниця, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί, tr: ekmek | somun | köy ekmeği | francala | tost ekmeği, ar: خبز | بريد, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד | לחם כפרי | לחם לבן | לחם שחור | לחם קל | פרוסת לחם | כיכר | ברד בסקט | לחם פרנה | לחם איכרים, hi: ब्रेड, th: ขนมปัง | ปัง | หนมปัง | เบรด, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド | 食パン, ko: 빵 | 브레드 | 식빵, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
+  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers | roosterkoek | roosterbrood | potbrood | rewena | ujeqe | dombolo, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd | formfranska, pl: chleb | pieczywo | pajda | kromka | chlebek | bochenek, cs: chléb | chleba | pečivo | chlieb | chlebem | chlebík | bochník | bochánek chleba | krajíc | veka, ru: хлеб | батон | калач | матнакаш | хлебушек | каравай | буханка | горбушка, uk: хліб | паляниця | хлібець | батон | окраєць | буханець | буханка, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί | καρβέλι | φρατζόλα | ζυμωτό | εφτάζυμο, tr: ekmek | somun | köy ekmeği | francala | tost ekmeği, ar: خبز | بريد, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד | לחם כפרי | לחם לבן | לחם שחור | לחם קל | פרוסת לחם | כיכר | ברד בסקט | לחם פרנה | לחם איכרים, hi: ब्रेड, th: ขนมปัง | ปัง | หนมปัง | เบรด, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド | 食パン, ko: 빵 | 브레드 | 식빵, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
 
 toast:
   role: starch
@@ -19,7 +19,7 @@ whole wheat bread:
   defining: whole wheat flour 62, water 31
   usual: yeast 1, vegetable oil 2, sugar 3, salt 1.2, dough improver 0.5
   occasional: milk, soy, sesame, honey
-  names: { en: wheat bread | wholemeal bread | brown bread | wheat toast | granary bread | malted bread | granary | honey wheat | wheatberry bread | malted bloomer | wholemeal bloomer | brown toast | oatmeal bread | honey oat bread | anadama, es: pan integral, fr: pain complet, it: pane integrale, de: vollkornbrot, pt: pão integral | pão australiano | pão preto, nl: volkorenbrood | bruinbrood, bg: пълнозърнест хляб, zh: 全麦面包, ko: 통밀빵, tr: kepekli ekmek | tam buğday ekmeği, ar: خبز أسمر | خبز بر | توست بر | عيش سن, he: לחם מלא | לחם דגנים, hi: ब्राउन ब्रेड, th: ขนมปังโฮลวีท | โฮลวีท, vi: bánh mì nguyên cám, id: roti gandum, ja: 全粒粉パン, sv: fullkornsbröd | grovt bröd, cs: celozrnný chléb, pl: razowiec, el: ψωμί ολικής }
+  names: { en: wheat bread | wholemeal bread | brown bread | wheat toast | granary bread | malted bread | granary | honey wheat | wheatberry bread | malted bloomer | wholemeal bloomer | brown toast | oatmeal bread | honey oat bread | anadama, es: pan integral, fr: pain complet, it: pane integrale, de: vollkornbrot, pt: pão integral | pão australiano | pão preto, nl: volkorenbrood | bruinbrood, bg: пълнозърнест хляб, zh: 全麦面包, ko: 통밀빵, tr: kepekli ekmek | tam buğday ekmeği, ar: خبز أسمر | خبز بر | توست بر | عيش سن, he: לחם מלא | לחם דגנים, hi: ब्राउन ब्रेड, th: ขนมปังโฮลวีท | โฮลวีท, vi: bánh mì nguyên cám, id: roti gandum, ja: 全粒粉パン, sv: fullkornsbröd | grovt bröd, cs: celozrnný chléb, pl: razowiec, el: ψωμί ολικής, ru: цельнозерновой хлеб | хлеб цельнозерновой | отрубной хлеб, uk: цільнозерновий хліб | хліб цільнозерновий | висівковий хліб }
 
 multigrain bread:
   role: starch
@@ -27,7 +27,7 @@ multigrain bread:
   defining: whole wheat flour 52, water 31
   usual: oats 5, sunflower seed 4, flaxseed 2, sesame 2, yeast 1, sugar 2, salt 1.2, dough improver 0.5
   occasional: soy, milk, walnut, lupin
-  names: { en: seeded bread | whole grain bread | multigrain toast | seven grain | nine grain | 7 grain | 9 grain | 12 grain | twelve grain | seeded roll | seeded loaf | ezekiel bread | sprouted grain bread | seeded toast | seeded long roll | seeded hero | seeded hoagie roll, fr: pain aux céréales, de: mehrkornbrot | körnerbrötchen | kornspitz | körnersemmel | mehrkornbrötchen | mehrkornsemmel | weltmeisterbrötchen, nl: meergranenbrood | waldkorn | meergranenbol, ru: зерновой хлеб | мультизлаковый, cs: kornspitz | vícezrnná bageta | cereální bageta | dalamánek, es: pan de semillas | pan multicereales | pan de cereales, pt: pão multigrãos | pão de grãos | pão sete grãos | sete grãos, ar: خبز الحبوب, tr: tahıllı ekmek }
+  names: { en: seeded bread | whole grain bread | multigrain toast | seven grain | nine grain | 7 grain | 9 grain | 12 grain | twelve grain | seeded roll | seeded loaf | ezekiel bread | sprouted grain bread | seeded toast | seeded long roll | seeded hero | seeded hoagie roll, fr: pain aux céréales, de: mehrkornbrot | körnerbrötchen | kornspitz | körnersemmel | mehrkornbrötchen | mehrkornsemmel | weltmeisterbrötchen, nl: meergranenbrood | waldkorn | meergranenbol, ru: зерновой хлеб | мультизлаковый, cs: kornspitz | vícezrnná bageta | cereální bageta | dalamánek, es: pan de semillas | pan multicereales | pan de cereales, pt: pão multigrãos | pão de grãos | pão sete grãos | sete grãos, ar: خبز الحبوب, tr: tahıllı ekmek, uk: злаковий хліб | зерновий хліб, pl: chleb wieloziarnisty, bg: многозърнест хляб | многозърнест }
 
 sourdough:
   role: starch
@@ -35,7 +35,7 @@ sourdough:
   defining: wheat flour 68, water 31
   usual: salt 1.3
   occasional: rye flour
-  names: { en: sourdough bread | sourdough toast | levain | miche | pain au levain | country loaf | sourdough roll, es: pan de masa madre | masa madre, fr: pain au levain | pain poilâne | poilâne, de: sauerteigbrot | sauerteig, nl: zuurdesembrood | desembrood | desem | zuurdesem | oerbrood, sv: surdegsbröd | levainbröd | levain | surdeg, cs: kváskový chléb | kvásek | kváskový, zh: 酸种面包, ja: サワードウ | カンパーニュ, ko: 사워도우 | 깜빠뉴, tr: ekşi maya | ekşi mayalı ekmek, ar: ساوردو | خبز العجين المخمر, he: מחמצת | לחם מחמצת, th: ซาวร์โดว์ | ซาวโดว์, pt: fermentação natural | pão levain | pão italiano, el: προζυμένιο | προζύμι, bg: хляб с квас | квасен хляб, pl: chleb na zakwasie, ru: тартин | хлеб на закваске, it: lievito madre }
+  names: { en: sourdough bread | sourdough toast | levain | miche | pain au levain | country loaf | sourdough roll, es: pan de masa madre | masa madre, fr: pain au levain | pain poilâne | poilâne, de: sauerteigbrot | sauerteig, nl: zuurdesembrood | desembrood | desem | zuurdesem | oerbrood, sv: surdegsbröd | levainbröd | levain | surdeg, cs: kváskový chléb | kvásek | kváskový, zh: 酸种面包, ja: サワードウ | カンパーニュ, ko: 사워도우 | 깜빠뉴, tr: ekşi maya | ekşi mayalı ekmek, ar: ساوردو | خبز العجين المخمر, he: מחמצת | לחם מחמצת, th: ซาวร์โดว์ | ซาวโดว์, pt: fermentação natural | pão levain | pão italiano, el: προζυμένιο | προζύμι, bg: хляб с квас | квасен хляб, pl: chleb na zakwasie, ru: тартин | хлеб на закваске, it: lievito madre, uk: хліб на заквасці | тартин | тартін }
 
 rye bread:
   role: starch
@@ -43,7 +43,7 @@ rye bread:
   defining: rye flour 40, water 32
   usual: wheat flour 26, yeast 1, salt 1.3
   occasional: soy, sesame
-  names: { en: pumpernickel | marble rye | rye toast | rugbrød | marbled rye | jewish rye | seeded rye | dark rye | on rye | on marble, es: pan de centeno, fr: pain de seigle, de: roggenbrot | schwarzbrot | bauernbrot | graubrot, nl: roggebrood, sv: rågbröd | kavring | vörtbröd | danskt rågbröd | sötlimpa | skärgårdsbröd | limpa | sirapslimpa, pl: chleb żytni | chleb razowy | pumpernikiel, cs: žitný chléb, ru: ржаной хлеб | бородинский хлеб | чёрный хлеб, uk: житній хліб, ko: 호밀빵, tr: çavdar ekmeği, ar: خبز الجاودار, he: לחם שיפון, vi: bánh mì đen, zh: 黑麦面包 | 大列巴 | 列巴, ja: ライ麦パン, bg: ръжен хляб | типов хляб, it: pane di segale | pane nero | schüttelbrot, pt: pão de centeio, th: ขนมปังไรย์ }
+  names: { en: pumpernickel | marble rye | rye toast | rugbrød | marbled rye | jewish rye | seeded rye | dark rye | on rye | on marble, es: pan de centeno, fr: pain de seigle, de: roggenbrot | schwarzbrot | bauernbrot | graubrot, nl: roggebrood, sv: rågbröd | kavring | vörtbröd | danskt rågbröd | sötlimpa | skärgårdsbröd | limpa | sirapslimpa, pl: chleb żytni | chleb razowy | pumpernikiel, cs: žitný chléb, ru: ржаной хлеб | бородинский хлеб | чёрный хлеб | бородинский | бородинские, uk: житній хліб | бородинський | чорний хліб, ko: 호밀빵, tr: çavdar ekmeği, ar: خبز الجاودار, he: לחם שיפון, vi: bánh mì đen, zh: 黑麦面包 | 大列巴 | 列巴, ja: ライ麦パン, bg: ръжен хляб | типов хляб, it: pane di segale | pane nero | schüttelbrot, pt: pão de centeio, th: ขนมปังไรย์, el: ψωμί σίκαλης }
 
 baguette:
   role: starch
@@ -75,7 +75,7 @@ bread roll:
   defining: wheat flour 65, water 28
   usual: yeast 1, vegetable oil 3, sugar 2, salt 1.2
   occasional: milk, egg, soy, sesame
-  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | pav | ladi pav | on white | on brown | on granary | on a hero | on a kaiser | crusty cob | filled cob | batch roll | teacake bun | oven bottom | blaa | rowie | milk roll, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de | hallulla | birote | pan amasado, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol | wit puntje | bruin puntje | hard puntje | zacht puntje, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka, cs: houska | rohlík | kaiserka | žemle, ru: булочка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות | לחמניה לבנה | לחמנייה לבנה | לחמניות ביס | קייזר | פוגאס, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti bun | roti burger, ms: ban | bun | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر | افرنجي | خبز افرنجي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães, th: บัน, el: ψωμάκι, uk: булочка }
+  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | pav | ladi pav | on white | on brown | on granary | on a hero | on a kaiser | crusty cob | filled cob | batch roll | teacake bun | oven bottom | blaa | rowie | milk roll, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de | hallulla | birote | pan amasado, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol | wit puntje | bruin puntje | hard puntje | zacht puntje, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka | buła, cs: houska | rohlík | kaiserka | žemle | houstička, ru: булочка | булка | сайка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות | לחמניה לבנה | לחמנייה לבנה | לחמניות ביס | קייזר | פוגאס, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti bun | roti burger, ms: ban | bun | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر | افرنجي | خبز افرنجي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães, th: บัน, el: ψωμάκι, uk: булочка | булка }
 
 burger bun:
   role: starch
@@ -83,7 +83,7 @@ burger bun:
   defining: wheat flour 60, water 26
   usual: sugar 6, vegetable oil 4, yeast 1, salt 1.1, dough improver 1, sesame 1
   occasional: milk, egg
-  names: { en: bun | hamburger bun | white bun | plain bun | sandwich bun | wheat bun | bakery bun, es: pan de hamburguesa, de: burgerbrötchen, pt: pão de hambúrguer, sv: hamburgerbröd, cs: bulka, ja: バンズ, it: pane da hamburger, nl: burgerbroodje | burgerbol, ko: 번 | 브리오슈번 | 햄버거빵, he: לחמניית המבורגר, th: ขนมปังเบอร์เกอร์, ar: خبز برجر, tr: hamburger ekmeği | burger ekmeği }
+  names: { en: bun | hamburger bun | white bun | plain bun | sandwich bun | wheat bun | bakery bun, es: pan de hamburguesa, de: burgerbrötchen, pt: pão de hambúrguer, sv: hamburgerbröd, cs: bulka, ja: バンズ, it: pane da hamburger, nl: burgerbroodje | burgerbol, ko: 번 | 브리오슈번 | 햄버거빵, he: לחמניית המבורגר, th: ขนมปังเบอร์เกอร์, ar: خبز برجر, tr: hamburger ekmeği | burger ekmeği, ru: булочка для бургера, uk: булочка для бургера, pl: bułka burgerowa | bułka do burgera, bg: бургер питка | хлебче за бургер, el: ψωμάκι μπέργκερ }
 
 hot dog bun:
   role: starch
@@ -99,7 +99,7 @@ potato bun:
   defining: wheat flour 54, potato 12
   usual: milk 22, sugar 6, butter 4, yeast 1, salt 1, dough improver 0.5
   occasional: soy, egg, sesame
-  names: { en: potato roll | potato bread | martin's roll | martin's bun | martin's potato roll, he: לחמניית תפוח אדמה | לחמניית תפוחי אדמה, ar: خبز البطاطس | خبز بطاطا }
+  names: { en: potato roll | potato bread | martin's roll | martin's bun | martin's potato roll, he: לחמניית תפוח אדמה | לחמניית תפוחי אדמה, ar: خبز البطاطس | خبز بطاطا, ru: картофельная булочка, pl: bułka ziemniaczana, el: ψωμάκι πατάτας }
 
 brioche:
   role: starch
@@ -107,7 +107,7 @@ brioche:
   defining: wheat flour 50, egg 16, butter 13
   usual: milk 12, sugar 7, yeast 1, salt 1
   occasional: soy, sesame
-  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf | zopf | butterzopf | striezel | züpfe, pl: bułka maślana | brioszka, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช | บริออช, cs: brioška | brioškový, vi: bánh mì hoa cúc | bánh hoa cúc | bánh mỳ hoa cúc, fr: kougelhopf | kugelhopf | cramique | pastis landais | gâche | pogne | fouace | pompe à l'huile, tr: briyoş }
+  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf | zopf | butterzopf | striezel | züpfe, pl: bułka maślana | brioszka | maślana bułka, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช | บริออช, cs: brioška | brioškový, vi: bánh mì hoa cúc | bánh hoa cúc | bánh mỳ hoa cúc, fr: kougelhopf | kugelhopf | cramique | pastis landais | gâche | pogne | fouace | pompe à l'huile, tr: briyoş }
 
 challah:
   role: starch
@@ -115,7 +115,7 @@ challah:
   defining: wheat flour 58, egg 12, water 16
   usual: vegetable oil 6, sugar 6, yeast 1, salt 1
   occasional: sesame, honey
-  names: { pl: chałka, ru: хала, he: חלה, cs: vánočka | mazanec }
+  names: { pl: chałka, ru: хала, he: חלה, cs: vánočka | mazanec, uk: хала }
 
 bagel:
   role: starch
@@ -137,7 +137,7 @@ english muffin:
   serving: 60
   defining: wheat flour 58, water 32
   usual: milk 4, sugar 2, vegetable oil 1, yeast 1, salt 1, dough improver 1
-  names: { en: breakfast muffin | toasted muffin | eng muffin, ja: イングリッシュマフィン, ko: 잉글리시머핀, he: אינגליש מאפין | מאפין אנגלי, zh: 英式松饼 | 满福堡, th: อิงลิชมัฟฟิน, ar: انجلش مافن }
+  names: { en: breakfast muffin | toasted muffin | eng muffin, ja: イングリッシュマフィン, ko: 잉글리시머핀, he: אינגליש מאפין | מאפין אנגלי, zh: 英式松饼 | 满福堡, th: อิงลิชมัฟฟิน, ar: انجلش مافن, ru: английский маффин, pl: angielski muffin }
 
 buttermilk biscuit:
   role: starch
@@ -153,7 +153,7 @@ cornbread:
   defining: cornmeal 26
   usual: wheat flour 18, buttermilk 26, egg 10, butter 10, sugar 10, salt 1, pan spray 0.3
   occasional: soy
-  names: { en: corn bread | johnnycake | hoecake | corn pone | corn sticks | corn cake | skillet cornbread, es: pan de maíz | sopa paraguaya | torto | tortos | talo | talos | borona, pt: broa, he: לחם תירס, tr: mısır ekmeği }
+  names: { en: corn bread | johnnycake | hoecake | corn pone | corn sticks | corn cake | skillet cornbread, es: pan de maíz | sopa paraguaya | torto | tortos | talo | talos | borona, pt: broa, he: לחם תירס, tr: mısır ekmeği, ru: кукурузный хлеб, el: μπομπότα | καλαμποκόψωμο, uk: мчаді, bg: просеник | царевичен хляб }
 
 soda bread:
   role: starch
@@ -185,14 +185,14 @@ flour tortilla:
   defining: wheat flour 62, water 27
   usual: vegetable oil 6, salt 1.6, soybean oil 3
   occasional: lard
-  names: { en: tortilla | wheat tortilla | tortilla wrap | spinach wrap | spinach tortilla | wheat wrap | tomato wrap | tortilla bowl | flour tortilla chips, es: tortilla de harina | tortilla de trigo, de: weizentortilla, ru: тортилья, bg: тортила, ar: تورتيلا | تورتيا, he: טורטייה | טורטיה, zh: 墨西哥薄饼, ja: トルティーヤ, ko: 또띠아, cs: tortila | tortille | tortile, pt: tortilha | rap10 | pão folha, nl: tarwetortilla, th: ตอร์ติญ่า | ทอร์ทิลล่า | ตอติญ่า, el: αραβική | τορτίγια, pl: cienkie ciasto, tr: tortilla ekmeği }
+  names: { en: tortilla | wheat tortilla | tortilla wrap | spinach wrap | spinach tortilla | wheat wrap | tomato wrap | tortilla bowl | flour tortilla chips, es: tortilla de harina | tortilla de trigo, de: weizentortilla, ru: тортилья, bg: тортила, ar: تورتيلا | تورتيا, he: טורטייה | טורטיה, zh: 墨西哥薄饼, ja: トルティーヤ, ko: 또띠아, cs: tortila | tortille | tortile, pt: tortilha | rap10 | pão folha, nl: tarwetortilla, th: ตอร์ติญ่า | ทอร์ทิลล่า | ตอติญ่า, el: αραβική | τορτίγια, pl: cienkie ciasto, tr: tortilla ekmeği, uk: тортилья | тортілья | тортілла }
 
 corn tortilla:
   role: starch
   serving: 60
   defining: masa 58, water 42
   usual: salt 0.2
-  names: { es: tortilla de maíz | orden de tortillas | tortillas hechas a mano | doble tortilla, de: maistortilla, he: טורטיית תירס }
+  names: { es: tortilla de maíz | orden de tortillas | tortillas hechas a mano | doble tortilla, de: maistortilla, he: טורטיית תירס, ru: кукурузная тортилья, cs: kukuřičná tortilla, pl: tortilla kukurydziana, uk: кукурудзяна тортилья }
 
 taco shell:
   role: starch
@@ -260,7 +260,7 @@ crepe batter:
   serving: 110
   defining: wheat flour 25, milk 50, egg 19
   usual: butter 5, sugar 2, salt 0.4, pan spray 0.3
-  names: { fr: pâte à crêpes, de: frittaten | flädle | pfannkuchenstreifen }
+  names: { fr: pâte à crêpes, de: frittaten | flädle | pfannkuchenstreifen, pl: ciasto naleśnikowe, ru: блинное тесто }
 
 pizza dough:
   role: starch
@@ -268,7 +268,7 @@ pizza dough:
   defining: wheat flour 65, water 30
   usual: olive oil 3, yeast 0.6, salt 1.5
   occasional: soybean oil, dough improver
-  names: { en: pizza base | pizza crust | neapolitan crust | sourdough crust | sourdough base | sicilian crust | dough, es: masa de pizza, it: impasto | cornicione, de: pizzateig | pizzaboden, pt: massa de pizza | massa fina | massa pan | massa grossa, sv: pizzadeg | pizzabotten, he: בצק פיצה, ar: عجينة البيتزا, tr: pizza hamuru }
+  names: { en: pizza base | pizza crust | neapolitan crust | sourdough crust | sourdough base | sicilian crust | dough, es: masa de pizza, it: impasto | cornicione, de: pizzateig | pizzaboden, pt: massa de pizza | massa fina | massa pan | massa grossa, sv: pizzadeg | pizzabotten, he: בצק פיצה, ar: عجينة البيتزا, tr: pizza hamuru, ru: бортик | бортики, uk: бортик | бортики }
 
 egg pasta dough:
   role: starch
@@ -305,7 +305,7 @@ filo pastry:
   defining: wheat flour 72, water 23
   usual: vegetable oil 4, salt 1.1
   occasional: butter, egg
-  names: { en: filo | phyllo | phyllo dough | fillo | parcel | purse | beggar's purse | cigar | phyllo cup | feuille de brick, es: pasta filo | pañuelo crujiente | pasta brick, fr: pâte filo, de: filoteig | strudelteig, nl: filodeeg, ru: тесто фило, bg: кори, el: φύλλο | φύλλο κρούστας, tr: baklava hamuru, ar: جلاش | عجينة فيلو, he: פילו | בצק פילו | עלי פילו, ja: パートフィロ, sv: filodeg, it: pasta fillo, pt: massa filo, uk: філо, ko: 필로페이스트리 }
+  names: { en: filo | phyllo | phyllo dough | fillo | parcel | purse | beggar's purse | cigar | phyllo cup | feuille de brick, es: pasta filo | pañuelo crujiente | pasta brick, fr: pâte filo, de: filoteig | strudelteig, nl: filodeeg, ru: тесто фило, bg: кори, el: φύλλο | φύλλο κρούστας | χωριάτικο φύλλο | φύλλο βηρυτού, tr: baklava hamuru, ar: جلاش | عجينة فيلو, he: פילו | בצק פילו | עלי פילו, ja: パートフィロ, sv: filodeg, it: pasta fillo, pt: massa filo, uk: філо, ko: 필로페이스트리, cs: těsto filo | filo těsto, pl: ciasto filo }
 
 shortcrust pastry:
   role: starch
@@ -313,7 +313,7 @@ shortcrust pastry:
   defining: wheat flour 58
   usual: butter 30, water 8, egg 4, salt 0.9
   occasional: lard, margarine
-  names: { en: shortcrust | pie crust | pastry case | pie shell | pie dough | hot water crust | suet pastry | pâte brisée | suet crust, es: masa quebrada, fr: pâte brisée | brisée, it: pasta brisée, de: mürbeteig, sv: pajdeg, pl: kruche ciasto, ru: песочное тесто | песочный, bg: маслено тесто, cs: křehké těsto, pt: massa podre | massa amanteigada, nl: zanddeeg | korstdeeg, uk: пісочний, he: בצק פריך, ko: 파이지 | 타르트지, ja: タルト生地, tr: tart hamuru }
+  names: { en: shortcrust | pie crust | pastry case | pie shell | pie dough | hot water crust | suet pastry | pâte brisée | suet crust, es: masa quebrada, fr: pâte brisée | brisée, it: pasta brisée, de: mürbeteig, sv: pajdeg, pl: kruche ciasto, ru: песочное тесто | песочный, bg: маслено тесто, cs: křehké těsto, pt: massa podre | massa amanteigada, nl: zanddeeg | korstdeeg, uk: пісочний, he: בצק פריך, ko: 파이지 | 타르트지, ja: タルト生地, tr: tart hamuru, el: ζύμη τάρτας | ζύμη κουρού | κουρού }
 
 sweet pastry:
   role: starch
@@ -321,14 +321,14 @@ sweet pastry:
   defining: wheat flour 49, butter 27, sugar 16
   usual: egg 8, salt 0.3
   occasional: almond
-  names: { en: tart shell | sablé breton | pâte sucrée | shortbread crust | sable cookie, fr: pâte sucrée | pâte sablée, it: pasta frolla | frolla, cs: linecký | linecké těsto, es: sablé | masa sablé | sablée, sv: mördeg, he: סבלה | בצק שקדים פריך }
+  names: { en: tart shell | sablé breton | pâte sucrée | shortbread crust | sable cookie, fr: pâte sucrée | pâte sablée, it: pasta frolla | frolla, cs: linecký | linecké těsto, es: sablé | masa sablé | sablée, sv: mördeg, he: סבלה | בצק שקדים פריך, ru: сабле | песочная основа, uk: сабле | пісочна основа, pl: kruchy spód, el: σαμπλέ }
 
 choux pastry:
   role: starch
   serving: 35
   defining: wheat flour 26, egg 40, butter 20
   usual: milk 13, salt 0.6
-  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто | шу, nl: soezendeeg, es: pasta choux | masa choux, sv: petit choux, he: בצק רבוך, ja: シュー生地, tr: şu hamuru | pataşu }
+  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто | шу, nl: soezendeeg, es: pasta choux | masa choux, sv: petit choux, he: בצק רבוך, ja: シュー生地, tr: şu hamuru | pataşu, uk: заварне тісто, bg: парено тесто, pl: ciasto parzone | ciasto ptysiowe, el: ζύμη σου }
 
 croissant dough:
   role: starch
@@ -344,7 +344,7 @@ sweet yeast dough:
   defining: wheat flour 53
   usual: milk 21, sugar 10, butter 9, egg 6, yeast 1, salt 0.7
   occasional: soy
-  names: { de: hefeteig | hefering, cs: kynuté těsto, pl: ciasto drożdżowe | drożdżowy, en: sweet bread, pt: folar, bg: козуначен | козуначено тесто, ru: дрожжевое тесто | сдобное тесто, uk: дріжджове тісто, es: masa de brioche, he: בצק שמרים }
+  names: { de: hefeteig | hefering, cs: kynuté těsto | kynutý, pl: ciasto drożdżowe | drożdżowy, en: sweet bread, pt: folar, bg: козуначен | козуначено тесто, ru: дрожжевое тесто | сдобное тесто | сдоба | сдобный, uk: дріжджове тісто | здоба | здобний, es: masa de brioche, he: בצק שמרים }
 
 doughnut dough:
   role: starch
@@ -401,7 +401,7 @@ stuffing:
 sesame bun:
   like: burger bun
   defining: sesame 1.5
-  names: { en: seeded bun | sesame seed bun | sesame roll, he: לחמניית שומשום, ar: خبز بالسمسم }
+  names: { en: seeded bun | sesame seed bun | sesame roll, he: לחמניית שומשום, ar: خبز بالسمسم, ru: булочка с кунжутом | кунжутная булочка, uk: булочка з кунжутом, cs: sezamová bulka | sezamová houska, pl: bułka z sezamem | bułka sezamowa, bg: питка със сусам }
 
 texas toast:
   role: starch
@@ -456,7 +456,7 @@ tuile:
   defining: sugar 30
   usual: wheat flour 24, butter 24, egg white 22
   occasional: almond, sesame
-  names: { en: brandy snap | langue de chat | lace cookie, fr: tuile, es: teja, it: cialdina, nl: tuille }
+  names: { en: brandy snap | langue de chat | lace cookie, fr: tuile, es: teja, it: cialdina, nl: tuille, ru: тюиль }
 
 pizzelle:
   role: topping

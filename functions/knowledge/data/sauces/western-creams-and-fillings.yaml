@@ -3,14 +3,14 @@ custard:
   serving: 90
   defining: milk 68, sugar 12
   usual: egg yolk 9, cream 9, cornstarch 2, vanilla 0.2
-  names: { en: vanilla sauce | vanilla custard | anglaise | creme anglaise, es: natillas, fr: crème anglaise, it: crema inglese, de: vanillesauce | vanillesoße | gebrannte creme | brönnti crème, pt: creme inglês, nl: vla | vanillesaus, sv: vaniljsås, pl: sos waniliowy, cs: vanilková omáčka | šodó, ru: ванильный соус, ar: كاسترد | كاستر, hi: कस्टर्ड, th: คัสตาร์ด, zh: 卡仕达 | 三不粘 | 吉士 | 吉士酱 | 卡士达, ja: カスタード, ko: 커스터드, bg: яйчен крем, el: κρέμα ανγκλέζ, he: קרם אנגלז | אנגלז | קסטרד | רפרפת, vi: kem trứng | sốt kem trứng | kem trứng cháy, id: vla | fla, tr: krem anglez | vanilya sosu }
+  names: { en: vanilla sauce | vanilla custard | anglaise | creme anglaise, es: natillas, fr: crème anglaise, it: crema inglese, de: vanillesauce | vanillesoße | gebrannte creme | brönnti crème, pt: creme inglês, nl: vla | vanillesaus, sv: vaniljsås, pl: sos waniliowy, cs: vanilková omáčka | šodó, ru: ванильный соус, ar: كاسترد | كاستر, hi: कस्टर्ड, th: คัสตาร์ด, zh: 卡仕达 | 三不粘 | 吉士 | 吉士酱 | 卡士达, ja: カスタード, ko: 커스터드, bg: яйчен крем, el: κρέμα ανγκλέζ, he: קרם אנגלז | אנגלז | קסטרד | רפרפת, vi: kem trứng | sốt kem trứng | kem trứng cháy, id: vla | fla, tr: krem anglez | vanilya sosu, uk: англійський крем | крем англез }
 
 pastry cream:
   role: sweet
   serving: 55
   defining: milk 64, egg yolk 11, sugar 16
   usual: cornstarch 4, wheat flour 2, butter 3, vanilla 0.2
-  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust | cremeaux, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר | קרם דיפלומט | מוסלין | דיפלומט, zh: 克林姆 | 奶酥, ja: ディプロマット, el: κρέμα πατισερί | κρέμα ζαχαροπλαστικής, pl: krem budyniowy, cs: žloutkový krém, ko: 크렘파티시에 }
+  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust | cremeaux, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем | крем патисьер | крем дипломат | крем муслин | крем пломбир, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר | קרם דיפלומט | מוסלין | דיפלומט, zh: 克林姆 | 奶酥, ja: ディプロマット, el: κρέμα πατισερί | κρέμα ζαχαροπλαστικής, pl: krem budyniowy, cs: žloutkový krém, ko: 크렘파티시에 }
 
 ice cream:
   role: sweet
@@ -18,7 +18,7 @@ ice cream:
   defining: milk 51, cream 26, sugar 20
   usual: egg yolk 3, vanilla 0.2
   occasional: soy lecithin, peanut, almond, wheat flour
-  names: { en: vanilla ice cream | icecream | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots | hokey pokey, es: helado | nieve | bola de vainilla | mantecado helado | gelat | gelats | xeado, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix | boule de glace | boules de glace | boule vanille | glaces | glaces artisanales | nos glaces | parfums de glace, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos | moreninha | sorvete napolitano, nl: ijs | roomijs | ben and jerry | ben en jerry | bolletje vanille | bolletje ijs, sv: glass | vaniljglass, pl: lody, cs: zmrzlina, ru: мороженое | пломбир, uk: морозиво, bg: сладолед, el: παγωτό | παρφέ, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم | دندرمة | جيلاتو | كلاص, he: גלידה | גלידת | ג'לטו | אייס קרים, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม | ไอศรีม | ไอครีม | ติม | เจลาโต้, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 }
+  names: { en: vanilla ice cream | icecream | a la mode | neapolitan ice cream | mint chip | mint chocolate chip | mint choc chip | raspberry ripple | rum raisin | rum and raisin | fudge ripple | gelato | gelati | viennetta | dippin dots | hokey pokey, es: helado | nieve | bola de vainilla | mantecado helado | gelat | gelats | xeado, fr: glace | crème glacée | boules au choix | boule au choix | parfums au choix | boule de glace | boules de glace | boule vanille | glaces | glaces artisanales | nos glaces | parfums de glace, it: gelato | gelati | coppa del nonno, de: eis | eiscreme | speiseeis | vanilleeis | glace | eis am stiel, pt: sorvete | gelado | gelato | gelatos | sorvete de flocos | moreninha | sorvete napolitano, nl: ijs | roomijs | ben and jerry | ben en jerry | bolletje vanille | bolletje ijs, sv: glass | vaniljglass, pl: lody, cs: zmrzlina | nanuk, ru: мороженое | пломбир | мороженное | эскимо | джелато, uk: морозиво | ескімо | джелато | пломбір, bg: сладолед | джелато, el: παγωτό | παρφέ | τζελάτο, tr: dondurma | maraş dondurması | kesme dondurma, ar: آيس كريم | بوظة | ايس كريم | جيلاتي | آيسكريم | دندرمة | جيلاتو | كلاص, he: גלידה | גלידת | ג'לטו | אייס קרים, hi: आइसक्रीम | आईसक्रीम | आइस क्रीम | कसाटा | सॉफ्टी, th: ไอศกรีม | ไอติม | ไอศครีม | ไอศรีม | ไอครีม | ติม | เจลาโต้, vi: kem lạnh | kem | kem viên | kem ly | kem ký | kem cuộn | kem ốc quế | kem tràng tiền, id: es krim | eskrim | ice krim | es cream | es puter, ms: aiskrim | ais krim | aiskrim vanila, zh: 冰淇淋 | 冰激凌 | 雪糕 | 冰糕 | 冰砖 | 冰激淋 | 冰淇凌 | 冰其淋 | 雪顶, ja: アイスクリーム | ジェラート | バニラアイス | アイス, ko: 아이스크림 | 젤라또 | 설레임 | 구슬아이스크림 }
 
 caramel sauce:
   role: sweet
@@ -33,21 +33,21 @@ chocolate sauce:
   serving: 35
   defining: dark chocolate 22
   usual: cream 15, sugar 40, water 20, butter 3
-  names: { en: hot fudge | fudge sauce | mocha sauce | fudge topping | magic shell | chocolate dip | chocolate fudge sauce | chocolate glaze, es: salsa de chocolate, fr: sauce chocolat, de: schokosauce | schokoladensauce | schokosoße, nl: chocoladesaus, sv: chokladsås, ja: チョコソース, bg: шоколадов сос | шоколадов топинг, cs: čokoládová poleva | čokoládový přeliv, it: salsa al cioccolato | cioccolato fuso, pt: calda de chocolate | cobertura de chocolate, he: רוטב שוקולד | ממרח שוקולד, ar: صوص شوكولاتة, tr: çikolata sosu }
+  names: { en: hot fudge | fudge sauce | mocha sauce | fudge topping | magic shell | chocolate dip | chocolate fudge sauce | chocolate glaze, es: salsa de chocolate, fr: sauce chocolat, de: schokosauce | schokoladensauce | schokosoße, nl: chocoladesaus, sv: chokladsås, ja: チョコソース, bg: шоколадов сос | шоколадов топинг, cs: čokoládová poleva | čokoládový přeliv, it: salsa al cioccolato | cioccolato fuso, pt: calda de chocolate | cobertura de chocolate, he: רוטב שוקולד | ממרח שוקולד, ar: صوص شوكولاتة, tr: çikolata sosu, ru: шоколадный соус | шоколадный топпинг, uk: шоколадний соус | шоколадний топінг, pl: sos czekoladowy | polewa czekoladowa, el: σως σοκολάτας | σάλτσα σοκολάτας }
 
 ganache:
   role: sweet
   serving: 35
   defining: dark chocolate 52, cream 44
   usual: butter 4
-  names: { en: chocolate ganache | chocolate frosting | chocolate icing | fudge icing, ru: ганаш, ja: ガナッシュ, ko: 가나슈, he: גנאש | נמלקה | קרמו, tr: ganaj | ganaş, el: γκανάζ, ar: غاناش, zh: 甘纳许, th: กานาช }
+  names: { en: chocolate ganache | chocolate frosting | chocolate icing | fudge icing, ru: ганаш, ja: ガナッシュ, ko: 가나슈, he: גנאש | נמלקה | קרמו, tr: ganaj | ganaş, el: γκανάζ, ar: غاناش, zh: 甘纳许, th: กานาช, uk: ганаш, bg: ганаш, cs: ganáž | pařížský krém }
 
 berry sauce:
   role: sweet
   serving: 35
   defining: strawberry 40, raspberry 35
   usual: sugar 22, lemon juice 3
-  names: { en: coulis | berry compote | fruit compote | berry coulis | melba sauce | strawberry sauce | raspberry sauce | strawberry topping | fruit coulis, fr: coulis de fruits rouges, de: fruchtsauce | beerensauce | beerenragout, ru: ягодный соус | кули, cs: žahour, es: salsa de frutos rojos, it: salsa ai frutti di bosco, pt: calda de frutas vermelhas | calda de morango, nl: bosvruchtensaus | aardbeiensaus, uk: кулі, he: קולי | רוטב פירות יער }
+  names: { en: coulis | berry compote | fruit compote | berry coulis | melba sauce | strawberry sauce | raspberry sauce | strawberry topping | fruit coulis, fr: coulis de fruits rouges, de: fruchtsauce | beerensauce | beerenragout, ru: ягодный соус | кули, cs: žahour, es: salsa de frutos rojos, it: salsa ai frutti di bosco, pt: calda de frutas vermelhas | calda de morango, nl: bosvruchtensaus | aardbeiensaus, uk: кулі, he: קולי | רוטב פירות יער, el: κουλί }
 
 buttercream:
   role: sweet
@@ -55,7 +55,7 @@ buttercream:
   defining: butter 34, sugar 60
   usual: milk 6
   occasional: egg white, soy lecithin
-  names: { en: frosting | butter icing, fr: crème au beurre, de: buttercreme, ja: バタークリーム, es: betún | crema de mantequilla, he: קרם חמאה, ko: 버터크림, zh: 奶油霜, th: บัตเตอร์ครีม, ar: كريمة الزبدة }
+  names: { en: frosting | butter icing, fr: crème au beurre, de: buttercreme, ja: バタークリーム, es: betún | crema de mantequilla, he: קרם חמאה, ko: 버터크림, zh: 奶油霜, th: บัตเตอร์ครีม, ar: كريمة الزبدة, ru: масляный крем | крем шарлотт, uk: масляний крем | крем шарлот | крем шарлотт, bg: маслен крем, cs: máslový krém, pl: krem maślany, el: βουτυρόκρεμα }
 
 cream cheese frosting:
   role: sweet
@@ -70,7 +70,7 @@ icing:
   defining: sugar 82
   usual: water 18
   occasional: milk, egg white
-  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa | lukrem, ru: глазурь | помадка, cs: poleva, uk: глазур, el: φρόστινγκ, he: פרוסטינג | בצק סוכר, ko: 아이싱, ja: アイシング, tr: şeker hamuru | glazür }
+  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa | lukrem, ru: глазурь | помадка, cs: poleva, uk: глазур, el: φρόστινγκ, he: פרוסטינג | בצק סוכר, ko: 아이싱, ja: アイシング, tr: şeker hamuru | glazür, bg: захарна глазура }
 
 meringue:
   role: sweet
@@ -84,7 +84,7 @@ lemon curd:
   serving: 35
   defining: lemon juice 25, sugar 33, egg 26
   usual: butter 16
-  names: { fr: crème au citron, nl: citroencurd, ru: курд, he: למון קארד | קרם לימון, ko: 레몬커드, ja: レモンカード }
+  names: { fr: crème au citron, nl: citroencurd, ru: курд, he: למון קארד | קרם לימון, ko: 레몬커드, ja: レモンカード, uk: лимонний курд | курд, bg: лимонов кърд, el: κρέμα λεμονιού }
 
 frangipane:
   role: sweet
@@ -92,14 +92,14 @@ frangipane:
   defining: almond 26, butter 24, sugar 24, egg 21
   usual: wheat flour 5
   occasional: rum
-  names: { en: almond cream, fr: crème d'amande, he: קרם שקדים | פרנג'יפן, ko: 프랑지판 | 아몬드크림, ja: ダマンド | フランジパーヌ, zh: 杏仁奶油, tr: badem kreması }
+  names: { en: almond cream, fr: crème d'amande, he: קרם שקדים | פרנג'יפן, ko: 프랑지판 | 아몬드크림, ja: ダマンド | フランジパーヌ, zh: 杏仁奶油, tr: badem kreması, ru: франжипан, uk: франжипан, el: φραντζιπάν }
 
 mascarpone cream:
   role: sweet
   serving: 60
   defining: mascarpone 58
   usual: egg 22, sugar 14, cream 6
-  names: { de: mascarponecreme, he: קרם מסקרפונה }
+  names: { de: mascarponecreme, he: קרם מסקרפונה, ru: крем маскарпоне, uk: крем маскарпоне, bg: крем маскарпоне, el: κρέμα μασκαρπόνε }
 
 apple filling:
   role: sweet
@@ -159,7 +159,7 @@ duxelles:
   defining: mushroom 80
   usual: shallot 10, butter 9, salt 0.8
   occasional: cream
-  names: { ru: грибная икра, sv: duxell, ja: デュクセル }
+  names: { ru: грибная икра, sv: duxell, ja: デュクセル, uk: дюксель }
 
 burger patty:
   role: protein

@@ -6,7 +6,7 @@ gribiche:
   defining: egg 38, vegetable oil 38
   usual: pickle 9, caper 5, dijon mustard 5, vinegar 4, parsley 2
   occasional: anchovy
-  names: { en: sauce gribiche, de: bozner sauce | boznersauce | bozner soße | bozner art }
+  names: { en: sauce gribiche, de: bozner sauce | boznersauce | bozner soße | bozner art, ru: грибиш }
 
 ravigote:
   role: sauce
@@ -21,7 +21,7 @@ sauce vierge:
   serving: 35
   defining: olive oil 42, tomato 44
   usual: lemon juice 8, basil 3, shallot 3, salt 1
-  names: { en: vierge, nl: antiboise, he: רוטב ויירז' }
+  names: { en: vierge, nl: antiboise, he: רוטב ויירז', ru: вьерж }
 
 soubise:
   role: sauce
@@ -44,14 +44,14 @@ balsamic glaze:
   serving: 12
   defining: balsamic vinegar 80
   usual: sugar 20
-  names: { en: balsamic reduction | balsamic drizzle | balsamic syrup, he: בלסמי מצומצם | צמצום בלסמי | קרם בלסמי, ru: крем бальзамик | бальзамический крем }
+  names: { en: balsamic reduction | balsamic drizzle | balsamic syrup, he: בלסמי מצומצם | צמצום בלסמי | קרם בלסמי, ru: крем бальзамик | бальзамический крем, uk: бальзамічний крем | крем-бальзамік, bg: балсамова редукция | балсамико редукция, cs: balsamiková redukce | balzamikový krém, pl: krem balsamiczny | redukcja balsamiczna, el: κρέμα βαλσάμικου }
 
 tonnato sauce:
   role: sauce
   serving: 40
   defining: canned tuna 35
   usual: mayonnaise 52, anchovy 4, caper 4, lemon juice 5
-  names: { en: tonnato, ru: тоннато }
+  names: { en: tonnato, ru: тоннато, uk: тонато | тоннато, cs: tuňáková omáčka, pl: sos tuńczykowy }
 
 anchoïade:
   role: sauce
@@ -117,21 +117,21 @@ emulsion:
   serving: 25
   usual: vegetable oil 50, water 40, lemon juice 8, salt 1
   occasional: egg yolk, butter, soy lecithin
-  names: { pt: emulsão, fr: émulsion, it: emulsione, bg: емулсия, pl: emulsja, cs: emulze, ru: эмульсия, he: אמולסיה | אמולסיית }
+  names: { pt: emulsão, fr: émulsion, it: emulsione, bg: емулсия, pl: emulsja, cs: emulze, ru: эмульсия, he: אמולסיה | אמולסיית, uk: емульсія, el: γαλάκτωμα }
 
 espuma:
   role: topping
   serving: 20
   usual: cream 45, water 54, salt 0.6
   occasional: egg white, soy lecithin, gelatin
-  names: { he: אספומה }
+  names: { he: אספומה, ru: эспума, uk: еспума, el: εσπούμα }
 
 mousseline:
   role: topping
   serving: 40
   defining: cream 55
   usual: egg 25, butter 18, salt 0.8
-  names: { es: muselina }
+  names: { es: muselina, ru: муслин, el: μουσελίν, pl: sos muślinowy }
 
 savoury glaze:
   role: sauce
@@ -145,7 +145,7 @@ tomato jam:
   serving: 25
   defining: tomato 68
   usual: sugar 22, vinegar 9, salt 1
-  names: { en: tomato relish | tomato chutney | burger relish | pepper relish | chilli relish, he: ריבת עגבניות }
+  names: { en: tomato relish | tomato chutney | burger relish | pepper relish | chilli relish, he: ריבת עגבניות, el: μαρμελάδα ντομάτας, ru: томатный джем }
 
 chow-chow:
   role: topping
@@ -284,13 +284,13 @@ brittle:
   defining: sugar 62
   usual: butter 8, nut 30
   occasional: sesame
-  names: { he: קרוקנט | בריטל | קראנץ' סוכר, ar: كروكان }
+  names: { he: קרוקנט | בריטל | קראנץ' סוכר, ar: كروكان, ru: нугатин | крокант, el: κροκάν }
 
 gelée:
   role: topping
   serving: 20
   usual: juice 84, sugar 14, gelatin 2
-  names: { en: gel | fluid gel | pâte de fruit, he: ג'לי | ג'ל }
+  names: { en: gel | fluid gel | pâte de fruit, he: ג'לי | ג'ל, ru: гель, pl: żel, el: τζελ, cs: gel }
 
 pesto aioli:
   role: sauce
@@ -452,7 +452,7 @@ vegan mayonnaise:
   defining: vegetable oil 68
   usual: soy milk 24, vinegar 5, mustard 1.5, salt 1.2
   occasional: cashew
-  names: { en: vegenaise | veganaise | vegan mayo | vegan aioli, cs: sojanéza, he: מיונז טבעוני }
+  names: { en: vegenaise | veganaise | vegan mayo | vegan aioli, cs: sojanéza | veganéza, he: מיונז טבעוני, ru: постный майонез | веганский майонез, uk: пісний майонез, pl: wegański majonez | wegonez, el: νηστίσιμη μαγιονέζα }
 
 lox spread:
   role: sauce
@@ -471,7 +471,7 @@ pistachio kataifi chocolate:
   serving: 45
   defining: milk chocolate 48, pistachio 28
   usual: kataifi pastry 16, tahini 4, butter 4
-  names: { en: dubai chocolate | dubai style chocolate, ko: 두바이초콜릿 | 두바이초코 | 두바이쫀득쿠키 | 두쫀쿠, zh: 迪拜巧克力, ja: ドバイチョコ, tr: dubai çikolatası, ar: شوكولاتة دبي, id: coklat dubai }
+  names: { en: dubai chocolate | dubai style chocolate, ko: 두바이초콜릿 | 두바이초코 | 두바이쫀득쿠키 | 두쫀쿠, zh: 迪拜巧克力, ja: ドバイチョコ, tr: dubai çikolatası, ar: شوكولاتة دبي, id: coklat dubai, ru: дубайский шоколад | дубайский, uk: дубайський шоколад | дубайський, cs: dubajská čokoláda | dubajský, pl: czekolada dubajska | dubajski, bg: дубайски шоколад | дубайски, el: σοκολάτα ντουμπάι | ντουμπάι }
 
 cocktail foamer:
   role: topping
@@ -493,7 +493,7 @@ meunière sauce:
   serving: 35
   defining: butter 70
   usual: lemon juice 15, wheat flour 12, parsley 3
-  names: { en: meunière | sauce meunière, cs: po mlynářsku, pl: po młynarsku, ru: меньер, bg: по мелничарски | по воденичарски, es: a la molinera | menier | a la menier }
+  names: { en: meunière | sauce meunière, cs: po mlynářsku, pl: po młynarsku, ru: меньер, bg: по мелничарски | по воденичарски, es: a la molinera | menier | a la menier, uk: меньєр, el: μενιέρ }
 
 hazelnut brown butter:
   role: fat
@@ -507,7 +507,7 @@ pistachio butter:
   serving: 20
   defining: pistachio 12
   usual: butter 8
-  names: { ar: زبدة الفستق | كريمة الفستق | صوص بستاشيو | صوص الفستق, tr: antep fıstığı ezmesi | antep fıstığı kreması }
+  names: { ar: زبدة الفستق | كريمة الفستق | صوص بستاشيو | صوص الفستق, tr: antep fıstığı ezmesi | antep fıstığı kreması, ru: фисташковая паста, uk: фісташкова паста, pl: pasta pistacjowa }
 
 almond butter sauce:
   role: sauce
@@ -534,7 +534,7 @@ orly batter:
   serving: 40
   defining: wheat flour 20
   usual: egg 10, beer 15
-  names: { en: orly }
+  names: { en: orly, ru: орли, cs: orly, bg: орли }
 
 tuscan cream sauce:
   role: sauce
@@ -549,7 +549,7 @@ polonaise garnish:
   serving: 40
   defining: breadcrumbs 12, butter 12
   usual: egg 16
-  names: { en: polonaise | à la polonaise }
+  names: { en: polonaise | à la polonaise, ru: соус польский, uk: польський соус | по-польськи }
 
 flamande garnish:
   role: topping

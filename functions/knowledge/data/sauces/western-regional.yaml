@@ -69,14 +69,14 @@ veloute sauce:
   defining: chicken stock 78, butter 7, wheat flour 6
   usual: cream 9
   occasional: egg yolk
-  names: { fr: sauce poulette | sauce allemande, bg: бял сос | сос фрикасе | сос велуте, sv: velouté, en: albufera | sauce suprême | supreme sauce | poulette, nl: ragout, el: μιλανέζα, ru: велюте, es: salsa suprema }
+  names: { fr: sauce poulette | sauce allemande, bg: бял сос | сос фрикасе | сос велуте, sv: velouté, en: albufera | sauce suprême | supreme sauce | poulette, nl: ragout, el: μιλανέζα, ru: велюте, es: salsa suprema, uk: велюте, cs: velouté }
 
 roux:
   role: seasoning
   serving: 15
   defining: wheat flour 50
   usual: butter 50
-  names: { de: mehlschwitze | einbrenne | gebunden | einbrenn, pl: zasmażka, cs: jíška, bg: запръжка, en: beurre manié, tr: meyane, he: רביכה }
+  names: { de: mehlschwitze | einbrenne | gebunden | einbrenn, pl: zasmażka, cs: jíška, bg: запръжка, en: beurre manié, tr: meyane, he: רביכה, ru: мучная пассеровка }
 
 egg and yogurt liaison:
   role: sauce
@@ -91,7 +91,7 @@ provencal sauce:
   defining: tomato 70
   usual: olive oil 9, onion 10, olive 6, garlic 2, white wine 3, salt 0.7
   occasional: anchovy
-  names: { fr: sauce provençale | à la provençale | sauce vierge | barigoule | niçois, en: provençale | provençal | provencale, it: alla luciana | alla livornese | alla mediterranea | alla ghiotta | all'eoliana | alla siciliana | all'isolana, cs: po provensálsku, pl: po prowansalsku, bg: по провансалски, ru: по-провански, es: provenzal | a la provenzal }
+  names: { fr: sauce provençale | à la provençale | sauce vierge | barigoule | niçois, en: provençale | provençal | provencale, it: alla luciana | alla livornese | alla mediterranea | alla ghiotta | all'eoliana | alla siciliana | all'isolana, cs: po provensálsku, pl: po prowansalsku, bg: по провансалски, ru: по-провански, es: provenzal | a la provenzal, uk: прованський соус, el: προβενσάλ }
 
 creole sauce:
   role: sauce
@@ -106,14 +106,14 @@ florentine sauce:
   serving: 90
   defining: spinach 38
   usual: cream 28, milk 20, parmesan 7, butter 4, wheat flour 3, salt 0.5
-  names: { en: florentine | spinach cream sauce, fr: à la florentine, de: florentiner art | spinatsauce | spinatsoße | florentin, cs: po florentinsku, pl: po florencku, bg: по флорентински, ru: по-флорентийски, es: a la florentina, pt: à fiorentina }
+  names: { en: florentine | spinach cream sauce, fr: à la florentine, de: florentiner art | spinatsauce | spinatsoße | florentin, cs: po florentinsku, pl: po florencku, bg: по флорентински, ru: по-флорентийски, es: a la florentina, pt: à fiorentina, uk: по-флорентійськи, el: φλορεντίν }
 
 cumberland sauce:
   role: sauce
   serving: 30
   defining: redcurrant 30, port 22
   usual: sugar 30, orange juice 16, mustard 2
-  names: { en: redcurrant jelly }
+  names: { en: redcurrant jelly, pl: sos cumberland, ru: камберленд }
 
 mignonette:
   role: sauce
@@ -147,7 +147,7 @@ savoury dip:
   role: sauce
   serving: 50
   usual: sour cream 42, mayonnaise 34, cream cheese 16, onion 6, salt 0.6
-  names: { en: creamy dip, de: currydip | gurkendip | paprikadip | senfdip | meerrettichdip | zitronendip | limettendip | cocktaildip, bg: разядка | дип, el: ντιπ | αλοιφή, fr: tartinade, he: מתבלים | מתבלי | דיפ | דיפים }
+  names: { en: creamy dip, de: currydip | gurkendip | paprikadip | senfdip | meerrettichdip | zitronendip | limettendip | cocktaildip, bg: разядка | дип, el: ντιπ | αλοιφή, fr: tartinade, he: מתבלים | מתבלי | דיפ | דיפים, ru: дип, uk: діп | дип }
 
 garlic dipping oil:
   role: fat
@@ -200,7 +200,7 @@ herb cream sauce:
   defining: herb 4
   usual: cream sauce 96
   occasional: mustard
-  names: { de: kräuterrahmsauce | kräuterrahmsoße | schnittlauchsauce | schnittlauchsoße | kerbelsauce | estragonsauce | bärlauchsauce | bärlauchsoße | basilikumsauce | salbeisauce, sv: gräslökssås | dragonsås | basilikasås | ramslökssås, nl: kruidensaus | bieslooksaus | dragonsaus, pl: sos ziołowy | sos szczypiorkowy, cs: bylinková omáčka, fr: sauce aux herbes | sauce estragon | sauce ciboulette | sauce oseille | à l'oseille, bg: сос от билки, pt: molho de ervas }
+  names: { de: kräuterrahmsauce | kräuterrahmsoße | schnittlauchsauce | schnittlauchsoße | kerbelsauce | estragonsauce | bärlauchsauce | bärlauchsoße | basilikumsauce | salbeisauce, sv: gräslökssås | dragonsås | basilikasås | ramslökssås, nl: kruidensaus | bieslooksaus | dragonsaus, pl: sos ziołowy | sos szczypiorkowy, cs: bylinková omáčka, fr: sauce aux herbes | sauce estragon | sauce ciboulette | sauce oseille | à l'oseille, bg: сос от билки, pt: molho de ervas, ru: сливочный соус с травами }
 
 lemon cream sauce:
   role: sauce
@@ -208,7 +208,7 @@ lemon cream sauce:
   defining: lemon juice 8
   usual: cream sauce 92
   occasional: egg yolk
-  names: { de: zitronensauce | zitronensoße | limettensauce | limettensoße | zitronenrahmsauce, sv: citronsås | limesås, nl: citroensaus, pl: sos cytrynowy, cs: citronová omáčka, bg: лимонов сос, fr: sauce citron | sauce citronnée, pt: molho de limão | molho de limão siciliano }
+  names: { de: zitronensauce | zitronensoße | limettensauce | limettensoße | zitronenrahmsauce, sv: citronsås | limesås, nl: citroensaus, pl: sos cytrynowy, cs: citronová omáčka, bg: лимонов сос, fr: sauce citron | sauce citronnée, pt: molho de limão | molho de limão siciliano, ru: сливочно-лимонный соус, uk: вершково-лимонний соус }
 
 saffron sauce:
   role: sauce
@@ -216,7 +216,7 @@ saffron sauce:
   defining: saffron 0.1
   usual: white wine sauce 100
   occasional: fish stock
-  names: { de: safransauce | safransoße, sv: saffranssås, nl: saffraansaus, fr: sauce safranée | sauce au safran, pl: sos szafranowy }
+  names: { de: safransauce | safransoße, sv: saffranssås, nl: saffraansaus, fr: sauce safranée | sauce au safran, pl: sos szafranowy, ru: шафрановый соус, cs: šafránová omáčka, el: σάλτσα σαφράν }
 
 leek sauce:
   role: sauce
@@ -232,7 +232,7 @@ curry cream sauce:
   defining: curry powder 2
   usual: vegetable stock 62, cream 22, wheat flour 5, onion 6, vegetable oil 3, salt 0.6
   occasional: coconut milk, soy sauce, apple
-  names: { de: curryrahmsauce | curryrahmsoße | currysahnesauce | fruchtige currysauce | curry-fruchtsauce | curryrahm, sv: currysås | currygrädde, nl: kerrieroomsaus, fr: sauce curry | sauce au curry, es: salsa curry | salsa de curry }
+  names: { de: curryrahmsauce | curryrahmsoße | currysahnesauce | fruchtige currysauce | curry-fruchtsauce | curryrahm, sv: currysås | currygrädde, nl: kerrieroomsaus, fr: sauce curry | sauce au curry, es: salsa curry | salsa de curry, cs: smetanová kari omáčka, ru: сливочный карри }
 
 cold herb sauce:
   role: sauce
@@ -247,7 +247,7 @@ metaxa sauce:
   defining: cream 42, brandy 5
   usual: tomato sauce 44, bell pepper 9
   occasional: wheat flour, cheese
-  names: { de: metaxasauce | metaxasoße, nl: metaxasaus }
+  names: { de: metaxasauce | metaxasoße, nl: metaxasaus, el: σάλτσα μεταξά }
 
 buttered crumbs:
   role: topping
@@ -262,7 +262,7 @@ egg coating:
   defining: egg 70
   usual: wheat flour 18, vegetable oil 12
   occasional: milk, parmesan
-  names: { de: eihülle | eimantel | eierhülle | pariser art, pt: à dorê | dorê | à doré, ru: в льезоне | в яйце | льезон | в яичном кляре, uk: в яйці, es: albardado, it: dorato e fritto | dorati e fritti | indorato | indorate e fritte | in carrozza, pl: po parysku, bg: по парижки, cs: po pařížsku }
+  names: { de: eihülle | eimantel | eierhülle | pariser art, pt: à dorê | dorê | à doré, ru: в льезоне | в яйце | льезон | в яичном кляре, uk: в яйці | льєзон, es: albardado, it: dorato e fritto | dorati e fritti | indorato | indorate e fritte | in carrozza, pl: po parysku, bg: по парижки, cs: po pařížsku }
 
 viennese coating:
   role: topping
@@ -332,7 +332,7 @@ pan juices:
   english: jus
   usual: beef stock 88, red wine 8, tomato paste 2, cornstarch 2
   occasional: butter, wheat flour
-  names: { de: jus | natursoße | natursauce | naturjus | natursaft | saftl, sv: sky | steksky | jus, pl: sos własny | sosie własnym, cs: vlastní šťáva | přírodní šťáva | se šťávou | ve šťávě, bg: собствен сос, ru: собственный сок, es: en su jugo | su jugo, he: מיצי צלייה }
+  names: { de: jus | natursoße | natursauce | naturjus | natursaft | saftl, sv: sky | steksky | jus, pl: sos własny | sosie własnym, cs: vlastní šťáva | přírodní šťáva | se šťávou | ve šťávě, bg: собствен сос, ru: собственный сок, es: en su jugo | su jugo, he: מיצי צלייה, uk: у власному соку, el: στο ζουμί του }
 
 wok vegetables:
   role: vegetable
@@ -340,7 +340,7 @@ wok vegetables:
   defining: vegetable 86
   usual: soy sauce 7, vegetable oil 5, ginger 1
   occasional: cashew, peanut, sesame oil
-  names: { de: asiagemüse | chinagemüse | thaigemüse | asiatisches gemüse | wokgemüse, sv: wokgrönsaker, nl: wokgroenten | oosterse groenten, cs: wok zelenina | čínská zelenina }
+  names: { de: asiagemüse | chinagemüse | thaigemüse | asiatisches gemüse | wokgemüse, sv: wokgrönsaker, nl: wokgroenten | oosterse groenten, cs: wok zelenina | čínská zelenina, pl: warzywa z woka }
 
 savoury topping custard:
   role: sauce
@@ -355,7 +355,7 @@ yogurt garlic sauce:
   serving: 55
   defining: yogurt 78
   usual: mayonnaise 16, garlic 3, dill 2, salt 0.7
-  names: { bg: млечно-чеснов сос | млечно чеснов }
+  names: { bg: млечно-чеснов сос | млечно чеснов, cs: jogurtovo-česneková omáčka, pl: sos jogurtowo-czosnkowy, ru: йогуртово-чесночный соус }
 
 plaki sauce:
   role: sauce
@@ -380,7 +380,7 @@ roe butter sauce:
   serving: 65
   defining: fish roe 10
   usual: beurre blanc 90
-  names: { sv: forellromssås | forellromsås | löjromssås | stenbitsromssås | laxromssås }
+  names: { sv: forellromssås | forellromsås | löjromssås | stenbitsromssås | laxromssås, ru: икорный соус | сливочно-икорный соус, uk: ікорний соус | вершково-ікорний соус }
 
 mussel sauce:
   role: sauce
@@ -533,7 +533,7 @@ ladolemono:
   defining: olive oil 66, lemon juice 32
   usual: oregano 1, salt 1
   occasional: mustard
-  names: { el: λαδορίγανη }
+  names: { el: λαδορίγανη, ru: ладолемоно }
 
 pil pil sauce:
   role: sauce
@@ -563,7 +563,7 @@ meat filling:
   role: protein
   serving: 90
   defining: meatball mix 100
-  names: { de: hackfüllung | hackfleischfüllung | fleischfüllung | brätfüllung }
+  names: { de: hackfüllung | hackfleischfüllung | fleischfüllung | brätfüllung, ru: мясная начинка, uk: м'ясна начинка, pl: farsz mięsny }
 
 foam:
   role: sauce

@@ -4,7 +4,7 @@ chicken stock:
   defining: water 96, chicken 2
   usual: onion 1, carrot 1, celery 1, salt 0.7
   occasional: wheat flour, soy protein
-  names: { en: chicken broth | chicken bouillon, es: caldo de ave, fr: bouillon de volaille | fond de volaille, it: brodo di pollo, de: hühnerbrühe | geflügelfond | hühnerfond, pt: caldo de galinha, nl: kippenbouillon, sv: kycklingbuljong, pl: bulion drobiowy, cs: kuřecí vývar, ru: куриный бульон, uk: курячий бульйон, bg: пилешки бульон, tr: tavuk suyu, ja: チキンブイヨン, ko: 닭육수, he: ציר עוף, ar: مرق دجاج | مرقة دجاج }
+  names: { en: chicken broth | chicken bouillon, es: caldo de ave, fr: bouillon de volaille | fond de volaille, it: brodo di pollo, de: hühnerbrühe | geflügelfond | hühnerfond, pt: caldo de galinha, nl: kippenbouillon, sv: kycklingbuljong, pl: bulion drobiowy, cs: kuřecí vývar, ru: куриный бульон, uk: курячий бульйон, bg: пилешки бульон, tr: tavuk suyu, ja: チキンブイヨン, ko: 닭육수, he: ציר עוף, ar: مرق دجاج | مرقة دجاج, el: ζωμός κότας | ζωμός κοτόπουλου }
 
 beef stock:
   role: liquid
@@ -12,14 +12,14 @@ beef stock:
   defining: water 96, beef 2
   usual: onion 1, carrot 1, celery 1, salt 0.7
   occasional: wheat flour, soy protein
-  names: { en: beef broth | bone broth | veal stock, es: caldo de carne, fr: bouillon de bœuf | fond de veau, it: brodo di carne, de: rinderbrühe | fleischbrühe | kalbsfond | rinderfond, nl: runderbouillon, pl: bulion wołowy, cs: hovězí vývar, ru: говяжий бульон, bg: телешки бульон, tr: et suyu | kemik suyu, sv: kalvfond | oxbuljong | kalvsky | nötbuljong | nötfond | fond | oxfond, he: ציר בקר | ציר עגל | ציר עצמות }
+  names: { en: beef broth | bone broth | veal stock, es: caldo de carne, fr: bouillon de bœuf | fond de veau, it: brodo di carne, de: rinderbrühe | fleischbrühe | kalbsfond | rinderfond, nl: runderbouillon, pl: bulion wołowy, cs: hovězí vývar, ru: говяжий бульон, bg: телешки бульон, tr: et suyu | kemik suyu, sv: kalvfond | oxbuljong | kalvsky | nötbuljong | nötfond | fond | oxfond, he: ציר בקר | ציר עגל | ציר עצמות, uk: яловичий бульйон, el: ζωμός βοδινού }
 
 vegetable stock:
   role: liquid
   serving: 250
   defining: water 96
   usual: onion 1, carrot 1, celery 1, salt 0.7
-  names: { en: vegetable broth, es: caldo de verduras, fr: bouillon de légumes, it: brodo vegetale, de: gemüsebrühe | gemüsefond, pt: caldo de legumes, nl: groentebouillon, cs: zeleninový vývar, ru: овощной бульон, sv: grönsaksbuljong | grönsaksfond, he: ציר ירקות, tr: sebze suyu }
+  names: { en: vegetable broth, es: caldo de verduras, fr: bouillon de légumes, it: brodo vegetale, de: gemüsebrühe | gemüsefond, pt: caldo de legumes, nl: groentebouillon, cs: zeleninový vývar, ru: овощной бульон, sv: grönsaksbuljong | grönsaksfond, he: ציר ירקות, tr: sebze suyu, uk: овочевий бульйон, bg: зеленчуков бульон, pl: bulion warzywny | wywar warzywny, el: ζωμός λαχανικών }
 
 fish stock:
   role: liquid
@@ -27,7 +27,7 @@ fish stock:
   defining: water 96, white fish 2
   usual: onion 1, celery 1, salt 0.7
   occasional: shrimp, white wine
-  names: { en: fish broth | fumet, es: caldo de pescado, fr: fumet de poisson, it: brodo di pesce | fumetto, de: fischfond, pt: caldo de peixe, nl: visbouillon, sv: fiskbuljong, ru: рыбный бульон, he: ציר דגים, tr: balık suyu }
+  names: { en: fish broth | fumet, es: caldo de pescado, fr: fumet de poisson, it: brodo di pesce | fumetto, de: fischfond, pt: caldo de peixe, nl: visbouillon, sv: fiskbuljong, ru: рыбный бульон, he: ציר דגים, tr: balık suyu, uk: рибний бульйон, bg: рибен бульон, cs: rybí vývar, pl: bulion rybny | wywar rybny, el: ζωμός ψαριού }
 
 shellfish stock:
   role: liquid
@@ -35,7 +35,7 @@ shellfish stock:
   defining: water 95, shrimp 3
   usual: white fish 1, celery 1, tomato paste 1, salt 0.7
   occasional: crab, white wine
-  names: { en: seafood stock | seafood broth | lobster stock, es: caldo de marisco, de: krustentierfond, he: ציר סרטנים | ציר פירות ים }
+  names: { en: seafood stock | seafood broth | lobster stock, es: caldo de marisco, de: krustentierfond, he: ציר סרטנים | ציר פירות ים, el: ζωμός γαρίδας | ζωμός οστρακοειδών }
 
 tomato sauce:
   role: sauce
@@ -43,7 +43,7 @@ tomato sauce:
   defining: tomato 90
   usual: olive oil 5, onion 6, garlic 1, basil 0.5, sugar 1, salt 0.8
   occasional: celery
-  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate | à pizzaiolo | à caçadora, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy, cs: rajčatová omáčka | tomatová omáčka | neapolská omáčka | sugo | tomatový základ | rajčatový základ, ru: томатный соус | соус томатный, uk: томатний соус, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا | صوص بيتزا | صلصة البيتزا | صوص أحمر | صوص طماطم | دمعة | بومودورو, he: רוטב עגבניות | נפוליטנה | פומודורו | נפולטנה | מרינרה | רוטב אדום | רוטב פיצה | סוגו, vi: sốt cà chua | sốt cà | xốt cà, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
+  names: { en: marinara | marinara sauce | red sauce | pomodoro sauce | napoli sauce | napolitana sauce | pizza sauce | tomato base | sugo | passata sauce | filetto di pomodoro | checca | tomato fondue | concasse, es: salsa de tomate | tomate frito | tuco | entomatado | atomatado | fileto, fr: sauce tomate | coulis de tomate | marengo | tomatade | napolitaine | sauce napolitaine, it: salsa di pomodoro | sugo | sugo di pomodoro | all'ischitana | all'uccelletto | accomodato | friggione | a funghetto, de: tomatensauce | tomatensoße | tomatensugo | napolisoße | napolisauce | sauce napoli | tomatisiert | neapolitanisch, pt: molho de tomate | à pizzaiolo | à caçadora, nl: tomatensaus, sv: tomatsås, pl: sos pomidorowy | passata, cs: rajčatová omáčka | tomatová omáčka | neapolská omáčka | sugo | tomatový základ | rajčatový základ, ru: томатный соус | соус томатный | маринара | наполи | соус неаполитано | помодоро соус | пассата | краснодарский соус, uk: томатний соус | марінара | маринара | соус наполі | соус пелаті | пасата, bg: доматен сос | помодоро | сос наполитана | маринара | салца, el: σάλτσα ντομάτας | κόκκινη σάλτσα, tr: domates sosu | napoliten, ar: صلصة طماطم | صلصة حمراء | ريد صوص | صلصة البندورة | دقوس | صلصة كشري | نابوليتان | مارينارا | صوص بيتزا | صلصة البيتزا | صوص أحمر | صوص طماطم | دمعة | بومودورو, he: רוטב עגבניות | נפוליטנה | פומודורו | נפולטנה | מרינרה | רוטב אדום | רוטב פיצה | סוגו, vi: sốt cà chua | sốt cà | xốt cà, zh: 红酱, ja: トマトソース, ko: 토마토소스, hi: रेड सॉस }
 
 arrabbiata sauce:
   role: sauce
@@ -51,7 +51,7 @@ arrabbiata sauce:
   defining: tomato sauce 95, chili 2
   usual: olive oil 3, garlic 1
   occasional: pecorino
-  names: { en: fra diavolo | spicy marinara, tr: arabiata | arabiyata, ar: اربياتا, he: ארביאטה | אראביאטה, hi: अरेबियाटा, th: อาราเบียตต้า }
+  names: { en: fra diavolo | spicy marinara, tr: arabiata | arabiyata, ar: اربياتا, he: ארביאטה | אראביאטה, hi: अरेबियाटा, th: อาราเบียตต้า, ru: соус арабьята, pl: sos arrabbiata }
 
 vodka sauce:
   role: sauce
@@ -67,7 +67,7 @@ bolognese sauce:
   defining: ground beef 28, tomato 48
   usual: pork 7, onion 6, carrot 4, celery 3, red wine 3, olive oil 3, salt 0.8
   occasional: milk, pancetta, wheat flour
-  names: { en: meat sauce | ragu | beef ragu | meat ragu | sunday gravy | sunday sauce, es: salsa boloñesa, fr: sauce bolognaise, it: ragù | ragù di carne | al ragù | pasticciata, de: hackfleischsauce | hackfleischsoße | hacksauce | haschee | fleischsauce | fleischsugo | asciutta | bolo | beamtenstippe | bolognesesauce | bolognesesoße, pt: molho bolonhesa | molho à bolonhesa, nl: bolognesesaus, sv: köttfärssås, ja: ミートソース | ラグー, ko: 미트소스 | 라구, vi: sốt bò bằm | sốt bò băm, tr: bolonez sos | bolognez, ar: صوص بولونيز, he: ראגו | רוטב בולונז, th: ซอสเนื้อ, id: saus bolognese, zh: 肉酱, bg: сос болонезе, cs: boloňská omáčka | boloňské ragú | boloňská směs | boloňský, pl: boloński | sos boloński | po bolońsku }
+  names: { en: meat sauce | ragu | beef ragu | meat ragu | sunday gravy | sunday sauce, es: salsa boloñesa, fr: sauce bolognaise, it: ragù | ragù di carne | al ragù | pasticciata, de: hackfleischsauce | hackfleischsoße | hacksauce | haschee | fleischsauce | fleischsugo | asciutta | bolo | beamtenstippe | bolognesesauce | bolognesesoße, pt: molho bolonhesa | molho à bolonhesa, nl: bolognesesaus, sv: köttfärssås, ja: ミートソース | ラグー, ko: 미트소스 | 라구, vi: sốt bò bằm | sốt bò băm, tr: bolonez sos | bolognez, ar: صوص بولونيز, he: ראגו | רוטב בולונז, th: ซอสเนื้อ, id: saus bolognese, zh: 肉酱, bg: сос болонезе, cs: boloňská omáčka | boloňské ragú | boloňská směs | boloňský, pl: boloński | sos boloński | po bolońsku, el: σάλτσα κιμά }
 
 bechamel:
   role: sauce
@@ -82,7 +82,7 @@ cheese sauce:
   defining: cheddar 32, milk 56
   usual: butter 6, wheat flour 4, salt 0.6
   occasional: mustard, soybean oil
-  names: { en: mornay | mornay sauce | cheddar sauce | beer cheese | fonduta | pub cheese | cheese fonduta | beer cheese dip | beer cheese sauce, es: salsa de queso | a la suiza, fr: sauce fromagère | sauce au fromage | orloff | orlov | jurassienne | comtoise | franc-comtoise | valdostaine, it: alla bava, de: käsesauce | käsesoße | vier-käse-sauce | vier-käse-soße | käse-sahne-sauce | käse-sahne-soße | sahne-käse-sauce | schweizer art, pt: molho de queijo | molho quatro queijos, nl: kaassaus, sv: ostsås, pl: sos serowy, cs: sýrová omáčka, ru: сырный соус | соус сырный, uk: сирний соус, zh: 芝士酱 | 起司酱, ja: チーズソース, ko: 치즈소스, vi: sốt phô mai | sốt phomai | xốt phô mai, id: saus keju | saos keju, ms: sos keju | sos cheese | cheese leleh | cheese banjir, tr: cheddar sos | peynir sosu, ar: صوص جبنة | صوص شيدر, he: רוטב גבינות | מורניי | רוטב צ'דר, hi: चीज़ सॉस, th: ซอสชีส | ชีสดิป, bg: сос от сирена | сос със сирена | сос чедър | сос четири сирена | сирене сос }
+  names: { en: mornay | mornay sauce | cheddar sauce | beer cheese | fonduta | pub cheese | cheese fonduta | beer cheese dip | beer cheese sauce, es: salsa de queso | a la suiza, fr: sauce fromagère | sauce au fromage | orloff | orlov | jurassienne | comtoise | franc-comtoise | valdostaine, it: alla bava, de: käsesauce | käsesoße | vier-käse-sauce | vier-käse-soße | käse-sahne-sauce | käse-sahne-soße | sahne-käse-sauce | schweizer art, pt: molho de queijo | molho quatro queijos, nl: kaassaus, sv: ostsås, pl: sos serowy, cs: sýrová omáčka, ru: сырный соус | соус сырный | морне | морнэ, uk: сирний соус, zh: 芝士酱 | 起司酱, ja: チーズソース, ko: 치즈소스, vi: sốt phô mai | sốt phomai | xốt phô mai, id: saus keju | saos keju, ms: sos keju | sos cheese | cheese leleh | cheese banjir, tr: cheddar sos | peynir sosu, ar: صوص جبنة | صوص شيدر, he: רוטב גבינות | מורניי | רוטב צ'דר, hi: चीज़ सॉस, th: ซอสชีส | ชีสดิป, bg: сос от сирена | сос със сирена | сос чедър | сос четири сирена | сирене сос, el: σάλτσα τυριών | σως τυριού | σάλτσα τσένταρ | μορνέ }
 
 alfredo sauce:
   role: sauce
@@ -98,7 +98,7 @@ cream sauce:
   defining: cream 48
   usual: vegetable stock 38, butter 5, wheat flour 3, onion 4, salt 0.5
   occasional: white wine, chicken stock
-  names: { en: creamy sauce, es: salsa de nata | salsa cremosa | al verdeo | salsa caruso | caruso | parisienne | a la parisienne | salsa poblana | a la poblana | salsa de foie | salsa al cava | salsa de cava | salsa de trufa | salsa trufada | salsa de piquillos, fr: sauce à la crème | sauce crème | sauce normande | sauce suprême | normande | à la normande | vallée d'auge | à la crème | sauce foie gras | sauce au foie gras | archiduc | sauce archiduc | bressane | cauchoise | augeronne, de: rahmsauce | rahmsoße | sahnesauce | sahnesoße | in rahm | im rahm | petersilienrahm | kräuterrahm, pt: molho de natas | à marrare | à piamontese | à piemontese | molho de café, nl: roomsaus, sv: gräddsås | gräddsky | enbärssås | viltsås | calvadossås | cidersås | cognacssås | konjakssås | whiskysås | cognacsås, pl: sos śmietanowy, cs: smetanová omáčka | na smetaně, ru: сливочный соус | соус сливочный, uk: вершковий соус, bg: сметанов сос, zh: 奶油汁, ja: クリームソース | クリーム煮, ko: 크림소스, vi: sốt kem | xốt kem | sốt kem tươi | sốt trắng, tr: krema sos | beyaz sos, ar: وايت صوص | صوص أبيض | صوص كريمة, he: רוטב שמנת | רוטב לבן, hi: वाइट सॉस, th: ครีมซอส | ซอสครีม | ซอสขาว, id: saus krim, el: αλά κρεμ | α λα κρεμ | μπλανκέτ, it: salsa alla panna }
+  names: { en: creamy sauce, es: salsa de nata | salsa cremosa | al verdeo | salsa caruso | caruso | parisienne | a la parisienne | salsa poblana | a la poblana | salsa de foie | salsa al cava | salsa de cava | salsa de trufa | salsa trufada | salsa de piquillos, fr: sauce à la crème | sauce crème | sauce normande | sauce suprême | normande | à la normande | vallée d'auge | à la crème | sauce foie gras | sauce au foie gras | archiduc | sauce archiduc | bressane | cauchoise | augeronne, de: rahmsauce | rahmsoße | sahnesauce | sahnesoße | in rahm | im rahm | petersilienrahm | kräuterrahm, pt: molho de natas | à marrare | à piamontese | à piemontese | molho de café, nl: roomsaus, sv: gräddsås | gräddsky | enbärssås | viltsås | calvadossås | cidersås | cognacssås | konjakssås | whiskysås | cognacsås, pl: sos śmietanowy, cs: smetanová omáčka | na smetaně | smetanový základ, ru: сливочный соус | соус сливочный, uk: вершковий соус, bg: сметанов сос, zh: 奶油汁, ja: クリームソース | クリーム煮, ko: 크림소스, vi: sốt kem | xốt kem | sốt kem tươi | sốt trắng, tr: krema sos | beyaz sos, ar: وايت صوص | صوص أبيض | صوص كريمة, he: רוטב שמנת | רוטב לבן, hi: वाइट सॉस, th: ครีมซอส | ซอสครีม | ซอสขาว, id: saus krim, el: αλά κρεμ | α λα κρεμ | μπλανκέτ | λευκή σάλτσα, it: salsa alla panna }
 
 mushroom sauce:
   role: sauce
@@ -122,7 +122,7 @@ gravy:
   defining: beef stock 86
   usual: wheat flour 6, butter 5, onion 2, salt 0.4, soup base 0.5
   occasional: soy sauce
-  names: { en: brown gravy | onion gravy | pan gravy, fr: sauce brune, de: bratensauce | bratensoße | bratensaft | zwiebelsauce | zwiebelsoße | kümmelsauce | kümmelsoße | majoransauce | majoransoße | specksoße | specksauce | thymiansauce | thymiansoße | rosmarinsauce | rosmarinsoße | braune soße | braune sauce | dunkle soße | wildsauce | wildsoße | wacholdersauce | wacholdersoße | schmorsauce | schmorsoße | entensauce, sv: brunsås | löksås | skysås, pl: sos pieczeniowy, cs: výpek, ru: подлива | подливка, bg: сос грейви | сос печено | сос от печено | кафяв сос, ja: グレービー, ko: 그레이비, uk: підлива, ar: جريفي | براون صوص | صوص بني, th: เกรวี่ | น้ำเกรวี่, he: ציר בקר מצומצם | גרייבי, zh: 肉汁 | 烧汁, es: salsa de carne | jugo de carne, it: sugo d'arrosto | fondo di cottura, pt: molho ferrugem | molho roti | molho de carne | molho escuro, nl: jus | vleesjus | bruine saus }
+  names: { en: brown gravy | onion gravy | pan gravy, fr: sauce brune, de: bratensauce | bratensoße | bratensaft | zwiebelsauce | zwiebelsoße | kümmelsauce | kümmelsoße | majoransauce | majoransoße | specksoße | specksauce | thymiansauce | thymiansoße | rosmarinsauce | rosmarinsoße | braune soße | braune sauce | dunkle soße | wildsauce | wildsoße | wacholdersauce | wacholdersoße | schmorsauce | schmorsoße | entensauce, sv: brunsås | löksås | skysås, pl: sos pieczeniowy, cs: výpek, ru: подлива | подливка | грейви, bg: сос грейви | сос печено | сос от печено | кафяв сос, ja: グレービー, ko: 그레이비, uk: підлива | підливка, ar: جريفي | براون صوص | صوص بني, th: เกรวี่ | น้ำเกรวี่, he: ציר בקר מצומצם | גרייבי, zh: 肉汁 | 烧汁, es: salsa de carne | jugo de carne, it: sugo d'arrosto | fondo di cottura, pt: molho ferrugem | molho roti | molho de carne | molho escuro, nl: jus | vleesjus | bruine saus, el: γκρέιβι | σάλτσα ψητού }
 
 poultry gravy:
   role: sauce
@@ -146,7 +146,7 @@ demi-glace:
   defining: beef stock 85
   usual: red wine 6, tomato paste 3, butter 4, wheat flour 3
   occasional: soy sauce
-  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert | charcutière, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас | демигласс, ja: デミグラスソース | デミグラス | デミ | ブラウンソース | デミソース, ko: 데미글라스 | 데미, cs: silná šťáva, he: דמי גלאס | דמי גלס, th: เดมิกลาส, bg: демиглас, uk: деміглас, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس, zh: 多蜜酱 }
+  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert | charcutière, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас | демигласс | жу | мясной жу, ja: デミグラスソース | デミグラス | デミ | ブラウンソース | デミソース, ko: 데미글라스 | 데미, cs: silná šťáva, he: דמי גלאס | דמי גלס, th: เดมิกลาส, bg: демиглас, uk: деміглас | демігляс, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس, zh: 多蜜酱 }
 
 red wine sauce:
   role: sauce
@@ -154,7 +154,7 @@ red wine sauce:
   defining: red wine 30
   usual: beef stock 55, butter 8, shallot 5, wheat flour 2
   occasional: soy sauce
-  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce | meurette, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin | sauce échalote | sauce à l'échalote | poivrade | salmis | matelote, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì, he: רוטב יין, tr: şarap sosu }
+  names: { en: red wine jus | red wine reduction | port sauce | madeira sauce | bordelaise | bordelaise sauce | meurette, es: salsa de vino tinto, fr: sauce bordelaise | sauce au vin rouge | marchand de vin | sauce échalote | sauce à l'échalote | poivrade | salmis | matelote, de: rotweinsauce | rotweinjus | burgundersauce, pt: molho madeira, nl: rodewijnsaus | rodewijnjus | rode wijnjus | portsaus | madeirasaus, sv: rödvinssås | rödvinssky | rödvinsreduktion | portvinssås | madeirasås | portvinssky | rödvinsås, ru: винный соус, bg: винен сос, zh: 红酒汁, ja: 赤ワインソース, vi: sốt rượu vang | sốt vang đỏ, cs: na víně | na červeném víně | vinná omáčka | omáčka z červeného vína | po burgundsku | burgundská omáčka, it: al barolo | salsa al vino rosso | riduzione di vino rosso | salmì | in salmì, he: רוטב יין, tr: şarap sosu, uk: винний соус, pl: sos winny | sos z czerwonego wina, el: σάλτσα κρασιού }
 
 white wine sauce:
   role: sauce
@@ -162,14 +162,14 @@ white wine sauce:
   defining: white wine 25
   usual: cream 35, vegetable stock 25, butter 9, shallot 4, wheat flour 2, salt 0.5
   occasional: fish stock
-  names: { en: bonne femme | bercy | dugléré | sauce vin blanc | sauce vin jaune, es: salsa de vino blanco, fr: sauce au vin blanc | sauce champagne | sauce au champagne | sauce riesling | sauce au riesling, de: weißweinsauce | rieslingsauce, nl: wittewijnsaus, sv: vitvinssås | champagnesås | vermouthsås | vitvinsås, bg: сос с бяло вино | сос от бяло вино, he: רוטב יין לבן, ja: ヴァンブラン }
+  names: { en: bonne femme | bercy | dugléré | sauce vin blanc | sauce vin jaune, es: salsa de vino blanco, fr: sauce au vin blanc | sauce champagne | sauce au champagne | sauce riesling | sauce au riesling, de: weißweinsauce | rieslingsauce, nl: wittewijnsaus, sv: vitvinssås | champagnesås | vermouthsås | vitvinsås, bg: сос с бяло вино | сос от бяло вино, he: רוטב יין לבן, ja: ヴァンブラン, ru: соус из белого вина, uk: соус з білого вина, cs: omáčka z bílého vína, pl: sos z białego wina, el: σάλτσα λευκού κρασιού }
 
 beer sauce:
   role: sauce
   serving: 80
   defining: beer 25
   usual: gravy 75
-  names: { en: ale gravy, de: biersauce | biersoße | dunkelbiersauce | dunkelbiersoße, es: salsa de cerveza }
+  names: { en: ale gravy, de: biersauce | biersoße | dunkelbiersauce | dunkelbiersoße, es: salsa de cerveza, ru: пивной соус, uk: пивний соус, bg: бирен сос, cs: pivní omáčka, pl: sos piwny, el: σάλτσα μπύρας }
 
 marsala sauce:
   role: sauce
@@ -191,14 +191,14 @@ dill sauce:
   defining: dill 3
   usual: cream sauce 95, vinegar 2
   occasional: mustard, egg
-  names: { de: dillsauce | dillsoße, sv: dillsås, pl: sos koperkowy, cs: koprová omáčka | koprovka, bg: копърен сос | копъров сос | сос от копър, nl: dillesaus, es: salsa de eneldo }
+  names: { de: dillsauce | dillsoße, sv: dillsås, pl: sos koperkowy, cs: koprová omáčka | koprovka, bg: копърен сос | копъров сос | сос от копър, nl: dillesaus, es: salsa de eneldo, ru: укропный соус, uk: кроповий соус }
 
 parsley sauce:
   role: sauce
   serving: 70
   defining: parsley 4
   usual: bechamel 96
-  names: { de: petersiliensauce | kräutersauce | kräutersoße, sv: persiljesås }
+  names: { de: petersiliensauce | kräutersauce | kräutersoße, sv: persiljesås, cs: petrželová omáčka, pl: sos pietruszkowy }
 
 horseradish sauce:
   role: sauce
@@ -206,7 +206,7 @@ horseradish sauce:
   defining: horseradish 20
   usual: sour cream 50, mayonnaise 28, salt 0.5
   occasional: wheat flour
-  names: { en: horseradish cream | creamy horseradish | horsey sauce | tiger sauce | creamed horseradish | horsey, de: meerrettichsauce | sahnemeerrettich | meerrettichsoße | krensoße | krensauce | oberskren, sv: pepparrotssås | pepparrotskräm, pl: sos chrzanowy }
+  names: { en: horseradish cream | creamy horseradish | horsey sauce | tiger sauce | creamed horseradish | horsey, de: meerrettichsauce | sahnemeerrettich | meerrettichsoße | krensoße | krensauce | oberskren, sv: pepparrotssås | pepparrotskräm, pl: sos chrzanowy, ru: сливочный хрен | соус из хрена, uk: хріновий соус | вершковий хрін, bg: сос от хрян }
 
 hollandaise:
   role: sauce
@@ -222,7 +222,7 @@ bearnaise:
   defining: butter 62, egg yolk 22, tarragon 1
   usual: shallot 5, vinegar 6, white wine 3, salt 0.7
   occasional: mustard
-  names: { en: bearnaise sauce | paloise, es: salsa bearnesa | bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז | ברנז, el: μπεαρνέζ, pl: berneński, cs: bearnská, it: salsa bernese | bernese, ko: 베아르네즈, ja: ベアルネーズ, zh: 伯那西, th: แบร์เนส, ar: بيرنيز, tr: bernez | bearnez }
+  names: { en: bearnaise sauce | paloise, es: salsa bearnesa | bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז | ברנז, el: μπεαρνέζ, pl: berneński, cs: bearnská, it: salsa bernese | bernese, ko: 베아르네즈, ja: ベアルネーズ, zh: 伯那西, th: แบร์เนส, ar: بيرنيز, tr: bernez | bearnez, uk: беарнез | беарнський соус }
 
 beurre blanc:
   role: sauce
@@ -230,7 +230,7 @@ beurre blanc:
   defining: butter 58
   usual: white wine 18, cream 14, shallot 6, lemon juice 4, salt 0.6
   occasional: fish stock
-  names: { en: butter sauce | lemon butter | lemon butter sauce | beurre monté | beurre rouge | butter emulsion | champagne sauce | beurre fondue | white wine butter, de: buttersauce | zitronenbutter, nl: botersaus, sv: smörsås | sandefjordsås | citronsmörsås | brynt smörsås | sandefjordssås, bg: маслен сос | маслено-лимонов сос, fr: beurre nantais | beurre rouge | à la nantaise | sauce nantaise, he: בר בלאן | חמאה לבנה, ko: 뵈르블랑, ja: ブールブラン }
+  names: { en: butter sauce | lemon butter | lemon butter sauce | beurre monté | beurre rouge | butter emulsion | champagne sauce | beurre fondue | white wine butter, de: buttersauce | zitronenbutter, nl: botersaus, sv: smörsås | sandefjordsås | citronsmörsås | brynt smörsås | sandefjordssås, bg: маслен сос | маслено-лимонов сос, fr: beurre nantais | beurre rouge | à la nantaise | sauce nantaise, he: בר בלאן | חמאה לבנה, ko: 뵈르블랑, ja: ブールブラン, ru: бер блан, uk: бер блан, el: μπερ μπλαν }
 
 garlic butter:
   role: fat
@@ -238,7 +238,7 @@ garlic butter:
   defining: butter 88, garlic 8
   usual: parsley 3, salt 1
   occasional: soybean oil
-  names: { en: herb butter | garlic butter sauce | steak butter | compound butter | maitre d butter | maître d'hôtel butter | cowboy butter | garlic herb butter | garlic spread, es: mantequilla de ajo | al mojo de ajo | mojo de ajo, fr: beurre à l'ail | beurre maître d'hôtel | beurre persillé | maître d'hôtel | à l'escargot, de: kräuterbutter | knoblauchbutter, nl: kruidenboter | knoflookboter, sv: vitlökssmör | kryddsmör | persiljesmör, pl: masło czosnkowe, cs: bylinkové máslo, ru: чесночное масло, ja: ガーリックバター, ko: 갈릭버터, vi: bơ tỏi | sốt bơ tỏi | bơ cay | sốt bơ, tr: sarımsaklı tereyağı, ar: زبدة بالثوم, he: חמאת שום, hi: गार्लिक बटर, th: เนยกระเทียม, zh: 蒜香黄油 | 蒜蓉牛油, bg: чесново масло | билково масло, pt: manteiga de ervas | manteiga de alho }
+  names: { en: herb butter | garlic butter sauce | steak butter | compound butter | maitre d butter | maître d'hôtel butter | cowboy butter | garlic herb butter | garlic spread, es: mantequilla de ajo | al mojo de ajo | mojo de ajo, fr: beurre à l'ail | beurre maître d'hôtel | beurre persillé | maître d'hôtel | à l'escargot, de: kräuterbutter | knoblauchbutter, nl: kruidenboter | knoflookboter, sv: vitlökssmör | kryddsmör | persiljesmör, pl: masło czosnkowe, cs: bylinkové máslo, ru: чесночное масло, ja: ガーリックバター, ko: 갈릭버터, vi: bơ tỏi | sốt bơ tỏi | bơ cay | sốt bơ, tr: sarımsaklı tereyağı, ar: زبدة بالثوم, he: חמאת שום, hi: गार्लिक बटर, th: เนยกระเทียม, zh: 蒜香黄油 | 蒜蓉牛油, bg: чесново масло | билково масло, pt: manteiga de ervas | manteiga de alho, uk: часникове масло, el: σκορδοβούτυρο | βούτυρο σκόρδου }
 
 cafe de paris butter:
   role: fat
@@ -246,7 +246,7 @@ cafe de paris butter:
   defining: butter 85
   usual: anchovy 3, mustard 3, caper 2, shallot 4, parsley 2, worcestershire sauce 1
   occasional: brandy, egg yolk
-  names: { fr: café de paris, tr: kafe de paris }
+  names: { fr: café de paris, tr: kafe de paris, ru: кафе де пари, el: καφέ ντε παρί }
 
 lobster sauce:
   role: sauce
@@ -261,7 +261,7 @@ gorgonzola sauce:
   defining: blue cheese 25, cream 50
   usual: milk 20, butter 3
   occasional: wheat flour, walnut
-  names: { en: blue cheese sauce, es: salsa roquefort | salsa de cabrales, fr: sauce roquefort | sauce au bleu, de: gorgonzolasauce, cs: nivová omáčka, bg: сос синьо сирене | сос рокфор, sv: ädelostsås | gorgonzolasås, it: salsa al gorgonzola | crema di gorgonzola, pt: molho gorgonzola | molho de gorgonzola, nl: gorgonzolasaus | blauwe kaassaus }
+  names: { en: blue cheese sauce, es: salsa roquefort | salsa de cabrales, fr: sauce roquefort | sauce au bleu, de: gorgonzolasauce, cs: nivová omáčka, bg: сос синьо сирене | сос рокфор, sv: ädelostsås | gorgonzolasås, it: salsa al gorgonzola | crema di gorgonzola, pt: molho gorgonzola | molho de gorgonzola, nl: gorgonzolasaus | blauwe kaassaus, ru: соус горгонзола | соус дор блю, uk: соус горгонзола | соус дор блю, pl: sos gorgonzola, el: σάλτσα γκοργκοντζόλα }
 
 pesto:
   role: sauce
@@ -277,7 +277,7 @@ red pesto:
   defining: sun-dried tomato 35, olive oil 35
   usual: parmesan 10, almond 8, basil 5, garlic 2
   occasional: cashew
-  names: { en: sun-dried tomato pesto | trapanese, it: pesto rosso | pesto trapanese | pesto alla siciliana, de: rotes pesto | rotem pesto | tomatenpesto, he: פסטו אדום | פסטו עגבניות מיובשות }
+  names: { en: sun-dried tomato pesto | trapanese, it: pesto rosso | pesto trapanese | pesto alla siciliana, de: rotes pesto | rotem pesto | tomatenpesto, he: פסטו אדום | פסטו עגבניות מיובשות, ru: красное песто | песто россо, pl: czerwone pesto, cs: rajčatové pesto, el: κόκκινο πέστο }
 
 walnut sauce:
   role: sauce
@@ -309,21 +309,21 @@ gremolata:
   defining: parsley 60, lemon 20, garlic 10
   usual: olive oil 10
   occasional: anchovy
-  names: { fr: persillade, it: salmoriglio, he: גרמולטה, ko: 그레몰라타, ja: グレモラータ }
+  names: { fr: persillade, it: salmoriglio, he: גרמולטה, ko: 그레몰라타, ja: グレモラータ, ru: гремолата, el: γκρεμολάτα }
 
 chimichurri:
   role: sauce
   serving: 30
   defining: parsley 25, olive oil 52, vinegar 14
   usual: garlic 6, oregano 1, chili 1, salt 1.4
-  names: { en: chimichurri sauce, ru: чимичури, ja: チミチュリ, ko: 치미추리, he: צ'ימיצ'ורי, zh: 阿根廷青酱, ar: تشيميتشوري }
+  names: { en: chimichurri sauce, ru: чимичури, ja: チミチュリ, ko: 치미추리, he: צ'ימיצ'ורי, zh: 阿根廷青酱, ar: تشيميتشوري, uk: чимічурі | чімічурі, bg: чимичури, el: τσιμιτσούρι }
 
 romesco:
   role: sauce
   serving: 40
   defining: bell pepper 35, almond 14
   usual: tomato 18, hazelnut 6, olive oil 18, bread 5, garlic 2, vinegar 3, salt 0.8
-  names: { en: romesco sauce, es: salsa romesco | romescu | salvitxada | salsa de calçots, he: רומסקו, ko: 로메스코, ja: ロメスコ }
+  names: { en: romesco sauce, es: salsa romesco | romescu | salvitxada | salsa de calçots, he: רומסקו, ko: 로메스코, ja: ロメスコ, ru: ромеско, uk: ромеско, el: ρομέσκο, bg: ромеско }
 
 brava sauce:
   role: sauce
@@ -377,7 +377,7 @@ buffalo sauce:
   defining: hot sauce 65
   usual: butter 25, vinegar 8, garlic 1
   occasional: soybean oil, worcestershire sauce, egg yolk
-  names: { en: wing sauce | buffalo style | buffalo hot sauce | buffalo wing sauce | mild buffalo | hot buffalo | buffalo | buff, es: salsa búfalo, bg: бъфало, ar: بافلو | بوفالو, he: באפלו, zh: 水牛城, ko: 버팔로 | 버팔로소스 }
+  names: { en: wing sauce | buffalo style | buffalo hot sauce | buffalo wing sauce | mild buffalo | hot buffalo | buffalo | buff, es: salsa búfalo, bg: бъфало, ar: بافلو | بوفالو, he: באפלו, zh: 水牛城, ko: 버팔로 | 버팔로소스, ru: соус баффало, uk: соус баффало | соус бафало, el: σως μπάφαλο }
 
 mango habanero sauce:
   role: sauce
@@ -391,7 +391,7 @@ peri peri sauce:
   serving: 25
   defining: chili 20
   usual: bell pepper 25, vegetable oil 20, lemon juice 15, vinegar 12, garlic 6, salt 2.5
-  names: { en: peri peri | piri piri | piri piri sauce | peri | piri, he: פירי פירי, ko: 페리페리, ar: بيري بيري }
+  names: { en: peri peri | piri piri | piri piri sauce | peri | piri, he: פירי פירי, ko: 페리페리, ar: بيري بيري, ru: пири-пири, uk: пірі-пірі, el: πίρι πίρι, bg: пири пири }
 
 jerk marinade:
   role: seasoning
@@ -414,7 +414,7 @@ paprika sauce:
   defining: bell pepper 35, paprika 2
   usual: tomato 25, onion 12, vegetable stock 20, vegetable oil 4, wheat flour 2, salt 0.6
   occasional: cream
-  names: { de: paprikasauce | paprikasoße | zigeunersauce | balkansauce | zigeuner art | balkansoße | pusztasauce | pusztasoße | ungarische art | budapester art | letschosauce | schaschliksauce | schaschliksoße | teufelssauce | zigeuner, nl: zigeunersaus, pl: po cygańsku | po węgiersku, cs: cikánský | po cikánsku }
+  names: { de: paprikasauce | paprikasoße | zigeunersauce | balkansauce | zigeuner art | balkansoße | pusztasauce | pusztasoße | ungarische art | budapester art | letschosauce | schaschliksauce | schaschliksoße | teufelssauce | zigeuner, nl: zigeunersaus, pl: po cygańsku | po węgiersku, cs: cikánský | po cikánsku, ru: паприковый соус, el: σως πάπρικας }
 
 orange sauce:
   role: sauce
@@ -422,7 +422,7 @@ orange sauce:
   defining: orange juice 55
   usual: chicken stock 25, sugar 10, butter 6, vinegar 3, cornstarch 2
   occasional: soy sauce
-  names: { fr: sauce bigarade | sauce à l'orange | bigarade, de: orangensauce, vi: sốt cam }
+  names: { fr: sauce bigarade | sauce à l'orange | bigarade, de: orangensauce, vi: sốt cam, ru: апельсиновый соус, uk: апельсиновий соус, bg: портокалов сос, cs: pomerančová omáčka, pl: sos pomarańczowy, el: σάλτσα πορτοκαλιού }
 
 mint sauce:
   role: sauce
@@ -451,7 +451,7 @@ mole sauce:
   serving: 110
   defining: chili 12
   usual: chicken stock 48, tomato 9, dark chocolate 5, sesame 4, peanut 4, almond 4, raisin 3, lard 5, bread 3, sugar 2, salt 0.7
-  names: { es: mole | mole poblano | mole negro | mole rojo | mole coloradito | enmolado, he: מולה, ja: モーレ }
+  names: { es: mole | mole poblano | mole negro | mole rojo | mole coloradito | enmolado, he: מולה, ja: モーレ, ru: соус моле }
 
 pipian:
   role: sauce
