@@ -121,16 +121,16 @@ words:
     punya pusaka rabu rahmah raja rakan raksasa ramadan ramadhan ramai rangup-rangup rasa rasai raya
     reg regular remark rendah reneh resepi resepi-asal resipi restoran ringan ringgit rm ruangan
     rugi rumah sabah sabak sabtu sahabat sahaja sahur saiz saja sajian sama sama-ada sampai sana
-    sandakan sangat sarawak satu saya sayang sebab sebagai sebati sebelum sebiji sebuah secara
-    secawan secukup secukupnya sedang sedap sedap-giler sedapnya sederhana sederhana-besar sedia
-    sedikit sedikit-sebanyak seekor segala segamat segar-segar segelas segera segera-siap sehidang
-    sehingga seimbang sejak sejuk-beku sekadar sekali sekarang sekeluarga sekeping seketul sekilo
-    sekiranya sekolah selagi selalu selamat selangor selasa selatan selepas selera semalam semalaman
-    semangkuk semasa semasa-itu sememangnya sempurna semua semula sen senang sendiri sentiasa
-    seorang seperti seperti-biasa sepinggan serantau seremban seri serta-merta sesuai set setanding
-    setiap shah-alam siap siapa sibu sihat sikit sila sila-pilih single sini situ spesial sri stok
-    suapan subang sudah suka sungguh supaya super tahun taiping tangan tanjung tanpa-tulang tanya
-    tapau tapi tawaran tawau tebal tekstur telah temerloh tempahan tempat tempatan tengah
+    sandakan sangat sarang sarawak satu saya sayang sebab sebagai sebati sebelum sebiji sebuah
+    secara secawan secukup secukupnya sedang sedap sedap-giler sedapnya sederhana sederhana-besar
+    sedia sedikit sedikit-sebanyak seekor segala segamat segar-segar segelas segera segera-siap
+    sehidang sehingga seimbang sejak sejuk-beku sekadar sekali sekarang sekeluarga sekeping seketul
+    sekilo sekiranya sekolah selagi selalu selamat selangor selasa selatan selepas selera semalam
+    semalaman semangkuk semasa semasa-itu sememangnya sempurna semua semula sen senang sendiri
+    sentiasa seorang seperti seperti-biasa sepinggan serantau seremban seri serta-merta sesuai set
+    setanding setiap shah-alam siap siapa sibu sihat sikit sila sila-pilih single sini situ spesial
+    sri stok suapan subang sudah suka sungguh supaya super tahun taiping tangan tanjung tanpa-tulang
+    tanya tapau tapi tawaran tawau tebal tekstur telah temerloh tempahan tempat tempatan tengah
     tengah-hari tengahari terajak terangkat terangkat-habis terbaek terbaik terbaru terdiri
     terengganu terhad terima-kasih terkenal terlajak terlalu terlaris terliur terpaling terpilih
     tersebut tersedia terus tetap tetapi tiada-tandingan timur tin tinggi tok tradisi tradisional tu
