@@ -776,7 +776,7 @@ dishes:
     defining: chicken 110, cabbage 130
     usual: carrot 35, nuoc cham 45, peanut 14, fried shallot 6, mint 4
 
-  sofritas:
+  chipotle braised tofu:
     course: main
     method: stewed
     defining: tofu 115
@@ -932,3 +932,11 @@ dishes:
     usual: olive oil 10, salt 0.7
     occasional: cashew, parmesan, sesame
     names: { en: kale crisps }
+
+  vegan nuggets:
+    course: starter
+    method: deep-fried
+    pieces: 8
+    defining: mock meat 110
+    usual: breadcrumbs 25, wheat flour 10, vegetable oil 16
+    names: { en: vegan chicken nuggets | vegan chicken tenders | vegan chicken strips }

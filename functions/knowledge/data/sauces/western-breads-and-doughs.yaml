@@ -498,3 +498,10 @@ sub roll:
   like: bread roll
   serving: 100
   names: { en: hoagie roll | sub bun }
+
+cheese sablé:
+  role: topping
+  serving: 25
+  defining: wheat flour 38, butter 30, cheese 28
+  usual: egg yolk 4
+  names: { en: parmesan sablé | cheddar sablé | comté sablé }

@@ -590,4 +590,3 @@ cheese savoury:
   serving: 80
   defining: cheddar 45
   usual: mayonnaise 22, onion 8, carrot 8
-  names: { en: parmesan sablé | cheese sablé | cheddar sablé | comté sablé }

@@ -497,3 +497,10 @@ sauce:
   usual: vegetable stock 66, tomato 12, vegetable oil 12, onion 6, sugar 2, cornstarch 2, salt 0.7
   occasional: wheat flour, cream, egg yolk
   names: { en: dipping sauce | dip | suace, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa | intingolo | sughetto, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos | soslanmış | dip sos, ar: صلصة | صوص | صوصات | دريسنج | تغميسة | غموس | ديب, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים | סוס, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม | ดิป | ดิพ | ซ้อส, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol | sause, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁 | 酱多多, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
+
+mushroom ragù:
+  role: sauce
+  serving: 150
+  defining: mushroom 50
+  usual: tomato 32, onion 7, red wine 4, olive oil 4, butter 2, salt 0.8
+  occasional: parmesan, walnut, soy sauce, wheat flour
