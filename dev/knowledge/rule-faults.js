@@ -80,6 +80,7 @@ function* findUnknownTraits({ find, cuisines }, { habits: { regions, habits }, c
     ...Object.keys(senses.style),
     'plain',
     'unread',
+    'unread roll',
   ]);
   const traitsIn = (rules) => rules.flatMap(({ when = [], unless = [] }) => [when, unless].flat(2));
   const used = {

@@ -107,3 +107,42 @@ describe('contact', () => {
     assert.ok(potatoes.allergens.some(({ code }) => code === 'peanuts'));
   });
 });
+
+describe('habits that spare a needless warning', () => {
+  itFinds([
+    ['Farmhouse breakfast burrito', '!sesame egg'],
+    ['French toast with berries', '!sesame'],
+    ['French toast with tahini', 'sesame'],
+    ['de: Linsensuppe mit Brötchen', '!egg gluten'],
+    ['Lentil soup with a bread roll', '?egg'],
+    ['Creamy penne with leeks', 'dairy ?egg'],
+    ['Creamy parsnip soup', '!egg dairy'],
+    ['Creamy cucumber salad', '?egg'],
+  ]);
+});
+
+describe('contact at the bar', () => {
+  const evidenceOn = (lines, wanted) =>
+    knowledge.describeMenu(lines.map(item))[0].allergens.find(({ code }) => code === wanted)
+      ?.evidence;
+
+  for (const [drink, other, code, evidence] of [
+    ['Oat milk latte', 'Cappuccino', 'dairy', 'milk, from a shared jug or steam wand'],
+    ['Vegan hot chocolate', 'Flat white', 'dairy', 'milk, from a shared jug or steam wand'],
+    ['Mango smoothie', 'Peanut butter shake', 'peanuts', 'peanuts, from a shared blender'],
+  ]) {
+    it(`${drink} may have ${code} only beside a line such as ${other}`, () => {
+      assert.equal(evidenceOn([drink, other], code), evidence);
+      assert.equal(evidenceOn([drink, 'Lemonade'], code), undefined);
+      assert.equal(evidenceOn(['Espresso', other], code), undefined);
+    });
+  }
+});
+
+describe('a roll that we cannot read', () => {
+  itFinds([
+    ['Moonlight roll', '?fish ?shellfish ?sesame'],
+    ['Xyzzy bacon roll', '!fish !shellfish'],
+    ['Desserts > Moonlight roll', '!fish'],
+  ]);
+});

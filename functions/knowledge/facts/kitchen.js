@@ -9,20 +9,22 @@ const warningsIn = (evidenceByCode = {}) =>
 
 /** Warns of what a plate may get from its kitchen rather than its recipe. */
 export function createKitchen({ catalog, rules, word }) {
-  const contacts = rules.contact.map(({ when, unless, despiteClaims, always, ifServed }) => ({
-    when,
-    unless,
-    despiteClaims,
-    always: warningsIn(always),
-    ifServed: warningsIn(ifServed),
+  const contacts = rules.contact.map((rule) => ({
+    when: rule.when,
+    unless: rule.unless,
+    ofDrinks: rule.ofDrinks ?? false,
+    despiteClaims: rule.despiteClaims,
+    always: warningsIn(rule.always),
+    ifServed: warningsIn(rule.ifServed),
   }));
 
   function byContact(plate, cooked, { understood, served }) {
     const traits = new Set(plate.traits);
     cooked.forEach(({ food }) => traits.add(food?.method));
-    if (understood !== 'full' && (!plate.dish || plate.dish.generic)) traits.add('unread');
+    if (understood !== 'full' && (!plate.dish || plate.dish.generic))
+      traits.add('unread').add(`unread ${plate.line.name[0]?.terms.at(-1).text}`);
     return contacts
-      .filter((rule) => holdsFor(traits, rule))
+      .filter((rule) => rule.ofDrinks === (plate.course === 'drink') && holdsFor(traits, rule))
       .flatMap(({ always, ifServed, despiteClaims }) =>
         always
           .concat(ifServed.filter(({ code }) => served.has(code)))
@@ -37,8 +39,8 @@ export function createKitchen({ catalog, rules, word }) {
   }
 
   function* byCuisine(plate, cooked, { understood }) {
-    if (understood === 'full' && !isLeftToTheCook(plate, cooked)) return;
     const { cuisine, course, denied } = plate;
+    if (course === 'drink' || (understood === 'full' && !isLeftToTheCook(plate, cooked))) return;
     const ruledOut = course === 'dessert' ? SAVOURY : (rules.habits.toldByRecipes[cuisine] ?? []);
     const unlikely = understood === 'full' ? ruledOut : [];
     for (const [code, what] of Object.entries(catalog.cuisines.get(cuisine)?.kitchen ?? {})) {
@@ -50,7 +52,6 @@ export function createKitchen({ catalog, rules, word }) {
 
   /** Gives [{ code, explain, directness }]. `served` holds the allergens of the menu's other dishes. */
   return function kitchenWarnings(plate, menu) {
-    if (plate.course === 'drink') return [];
     const cooked = plate.parts.filter(({ standing }) => standing > OCCASIONAL);
     return [...byContact(plate, cooked, menu), ...byCuisine(plate, cooked, menu)];
   };

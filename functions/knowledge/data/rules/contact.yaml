@@ -1,6 +1,7 @@
 # What can reach a dish from its kitchen. These are low warnings.
 # `when` and `unless` name the traits of a plate, as in habits.yaml; the methods of its sides count
 # too. The warnings under `ifServed` are given when another line of the menu has the allergen.
+# A drink gets only the warnings that are `ofDrinks`.
 - when: [deep-fried]
   despiteClaims: true # a claim speaks of the recipe, and says nothing of the fryer
   always:
@@ -48,6 +49,19 @@
     fish: fish, from a shared grill
     shellfish: shellfish, from a shared grill
 
+- when: [latte, cappuccino, flat white, macchiato, mocha, hot chocolate, babyccino, chai latte, matcha latte, hojicha latte, turmeric latte]
+  ofDrinks: true
+  despiteClaims: true
+  ifServed:
+    dairy: milk, from a shared jug or steam wand
+- when: [milkshake, smoothie]
+  ofDrinks: true
+  despiteClaims: true
+  ifServed:
+    peanuts: peanuts, from a shared blender
+    treeNuts: nuts, from a shared blender
+    dairy: milk, from a shared blender
+
 # What allergy advice warns of, whatever the recipe.
 - when: [[south asia, stewed], [south asia, dessert], biryani, peshwari naan]
   always:
@@ -70,7 +84,8 @@
   always:
     sesame: sesame oil and seeds, often used with this seasoning
 
-# A line is `unread` when it was not fully understood, and has no recipe of its own.
+# A line is `unread` when it was not fully understood, and has no recipe of its own. It is an
+# `unread roll` when its name also ends in that word.
 - when: [unread]
   always:
     gluten: wheat, in many dishes that we cannot read in full
@@ -85,6 +100,12 @@
 - when: [[unread, poultry], [unread, ground beef], [unread, roast beef]]
   unless: [continental, british isles]
   always: *bun
+- when: [unread roll]
+  unless: [dish, dessert, british isles]
+  always:
+    fish: fish, in many sushi rolls
+    shellfish: shrimp and crab, in many sushi rolls
+    sesame: sesame, on many sushi rolls
 - when: [[unread, japanese]]
   unless: [dessert]
   always:

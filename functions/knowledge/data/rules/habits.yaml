@@ -75,7 +75,8 @@ habits:
   # Nuts go into the sweet kinds of these, and onto broccoli.
   - { of: [auflauf, schmarrn, strudel], when: [with vegetable, with potato, with protein], unless: [with fruit, with broccoli], rare: [almond, walnut] }
   # Coconut milk takes the place of cream.
-  - { of: [soup, eintopf, stew], when: [with coconut], rare: [cream, butter] }
+  - { of: [soup, eintopf, stew, sauce], when: [with coconut], rare: [cream, butter] }
+  - { of: [coconut curry pot], when: [continental], rare: [cream] }
   - { of: [cream soup, carrot and ginger soup, pumpkin soup, tomato soup, geschnetzeltes], when: [with coconut], occasional: [cream, butter] }
   # A broth has none, and nor has a pot of pulses or a pan of grains.
   - { of: [soup], when: [southeast asia, chinese, with noodles, with glass noodles, with rice noodles], rare: [cream] }
@@ -86,6 +87,13 @@ habits:
   - { of: [kochpudding], when: [with fruit, with vanilla], unless: [with chocolate], rare: [hazelnut] }
   # Sweet dishes are made of bread with no seeds.
   - { of: [brioche], when: [dessert], rare: [sesame] }
+  - { of: [french toast, bread pudding], rare: [sesame] }
+  # A breakfast that is rolled into a tortilla has no toast.
+  - { when: [burrito, wrap, taco, quesadilla], absent: [toast] }
+  # A continental roll is a lean dough.
+  - { of: [bread roll], when: [de, fr, it], rare: [egg] }
+  # A sauce of fruit on a dessert is not thickened with flour.
+  - { of: [sauce], when: [[dessert, with fruit]], rare: [wheat flour] }
   # A fruit ice has no biscuit in it.
   - { of: [ice cream], when: [[ice cream, with fruit]], rare: [wheat flour] }
   # Dried shrimp seasons Korean stocks and stir-fries, not what is served raw, plain or cured.
@@ -117,6 +125,9 @@ habits:
   - { of: [bowl], when: [east asia, southeast asia, with teriyaki, with soy sauce], absent: [cheese] }
   # Mayonnaise goes into cold sauces and dips, and yolks into white ones.
   - { of: [sauce], when: [with tomato, with berry, with red wine, with coconut, with bell pepper, curry, stewed, tamales], unless: [deep-fried, sandwich, burger, wrap], rare: [egg yolk] }
+  # What makes a hot dish creamy or cheesy is no mayonnaise.
+  - { when: [[creamy, pasta], [creamy, spinach], [creamy, soup], [creamy, curry]], unless: [salad, with bacon, with lemon], rare: [egg yolk] }
+  - { of: [sauce], when: [[pasta, with cheese]], unless: [with cured meat], rare: [egg yolk] }
   # Only meat and fish are velveted, and only for frying.
   - { when: [[vegetable, side], tofu, rice skillet], unless: [with meat, with fish, with shellfish, with sauce, with dish], rare: [egg white] }
   - { alone: true, when: [grilled, steamed, roasted, stewed, smoked], unless: [stir-fried, deep-fried, with nut, with starch, with vegetable, with sauce], rare: [egg white] }
