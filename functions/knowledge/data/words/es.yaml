@@ -148,54 +148,55 @@ words:
   shape: >-
     capricho caprichos tarrina cartucho timbal nido corona lingote pirámide cúpula esfera bola
     trampantojo delicia rulo canasta canasto cesta triángulos torre barca barco bastoncito aritos
-    aro bocado piruleta chupachups trenza dedos
+    aro bocado piruleta chupachups trenza dedos barquita
   filler: >-
     abajo abierto abuela abuelo abundante acabado acompaña acompañado acompañar activado actual
     además adentro aderezado adicional adornado adultos afrutado agotar agradable agregado agregar
-    ahí ahora aire ajeno alavés albañil alegre alegría alemán aleta algo alguno alicantino
-    alimentado alimento aliñado aliñao allí alma almería almeriense alpujarreño alrededor alta alto
-    altura amante ambos amigo amor ampurdanés añadido anafre ancestral andino añejo anímate año
-    anoche antelación antequera antequerano antes antiguo antojo anzuelo aparte apenas apetece
-    apetecible apetito apetitoso apilado aplastada aplastado aportan aprox aproximadamente aquel
-    aquella aquello aquí aragonés arequipeño arma armar aroma aromático aromatizado arriba arte
-    artesanal artesano asador así asomando aspecto asturiano asturias atardecer atemperado atención
-    atrévete atrevido aún aunque auténtico autóctono autor aventura ávila ayer azul bahía baja bajo
-    balance bañado barbate barra barril barrio barro base bastante bastón batida bebé beber bello
-    bellota berciano bestia betanzos bien bienvenido bilbaíno blando bodega bolsa borde bosque bote
-    botella braza breve breves brillante brutal buen bueno burgalés burgos buscas cabrona cachondo
-    cada cádiz cafeína caída caja calentito calidad calle cama cambiar cambio camino campeón
-    campesino campo canalla canario canoa cantabria cantábrico cántabro cantidad capa capitán
-    capturado carácter característico carbón cariño carretillero carril carrito casa cáscara caserío
-    casi caso castellano castillo castiza categoría cazuela cebo ceniza centro cerca cerrado chef
-    chipionero chiquito chiringuito chispa chorreón chorrito chorro chula cielo cilindro ciudad
-    claro clásico cliente cocción coche cocina cocinado cocinamos cocinar cocinero colocado color
-    colorido comal combina combinación combinar combo come cómelo comensal comer comes comienzo como
-    cómo compañía comparte compartir completo compuesto común concentrado condimentado conejero
-    confitado congelado conileño conjunto conoce conocer conocido conquistar consentido consistencia
-    contraste contundente convento corazón córdoba cordobés coronado coronas corral cortada cortadas
-    cortado cortados corte cortesía corteza cortijo corto cosa cosecha costa costeño costero
-    costrita crea creación creado crear creativo criado crianza cristalino cuadrito cual cuál
-    cualquier cualquiera cuando cuánto cubeta cubierto cubos cuchara cuchillo cuenco cuidado
-    cuidadosamente culminado cultivado cultivo cuña curación curioso cuyo da daditos dados dar
-    debajo decidir deconstruido decorado degusta degustación dehesa deja dejar dejará déjate delgado
-    delicadamente delicado delicioso demandado demás denia denominación dentro derretido desalado
-    descubre descubrir descuento desde desea deseado deseo desespinado desgranado deshuesado
-    despacio después destacado detalle día diamante diariamente diario diente dieta diferente dipear
-    directamente directo disfruta disfrutar disfrutarás disponibilidad dispuesto distinto diverso
-    divertido divino doblado domicilio domingo don doña donde donostiarra dorado duende dúo durante
-    duro ecológico económico edición ejecutivo elaboración elaborado elaborar elección elegante
-    elegido elegir elige elijas ella ellos emblemático empapado empapelado empezar en-polvo enamorar
-    encanta encantar encantará encanto encargo encima encina encontrar endulzado energía enlatado
-    enorme entero entonces entrar entre entrega envase envío envuelto época equilibrado equilibrio
-    era eres es esa escamas escoge escoger escogido escurrido ese esencia esencial eso especiado
-    especial especialidad especialmente espectacular espejo espeso espinas espolvoreado espolvorear
-    esponjoso esta está estaba estación estamos están estar este estero estilo esto estos estoy
-    estrella euros exacto excelencia excelente exclusivo exigentes existencias exótico experiencia
-    exprés exprimido exquisito exterior extra extracto extremadura extremeño extremo fácil falta
-    faltar familia famoso favor favorito feliz festivos fin final finamente finca finísimo fino
-    firme flaco flambeado flameado flor flores fogón fonda forma formato fórmula fragante freidora
-    frescura fresquito frisona fue fuego fuente fuera fuerte fundido fusión gaditano gajo gajos
-    galicia gallego ganador ganadora ganas garantizado gas generoso genial gente genuino gigantesco
+    ahí ahora aire ajeno ajustado alavés albañil alegre alegría alemán aleta algo alguno alicantino
+    alimentado alimento aliñado aliñao allí alma almería almeriense alpujarra alpujarreño alrededor
+    alta alto altura amante ambos amigo amor ampurdanés añadido anafre ancestral andino añejo
+    anímate año anoche antelación antequera antequerano antes antiguo antojo anzuelo aparte apenas
+    apetece apetecible apetito apetitoso apilado aplastada aplastado aportan aprox aproximadamente
+    aquel aquella aquello aquí aragonés arequipeño arma armar aroma aromático aromatizado arriba
+    arte artesanal artesano asador así asomando aspecto asturiano asturias atardecer atemperado
+    atención atrévete atrevido aún aunque auténtico autóctono autor aventura ávila ayer azul bahía
+    baja bajo balance bañado barbate barra barril barrio barro base bastante bastón batida bebé
+    beber bello bellota berciano bestia betanzos bien bienvenido bierzo bilbaíno blando bodega bolsa
+    borde bosque bote botella brasero braza breve breves brillante brutal buen bueno burgalés burgos
+    buscas cabrona cachondo cada cádiz cafeína caída caja calanda calentito calidad calle cama
+    cambiar cambio camino campeón campesino campo canalla canario canoa cantabria cantábrico
+    cántabro cantidad capa capitán capturado carácter característico carbón cariño carretillero
+    carril carrito casa cáscara caserío casi caso castellano castillo castiza categoría cazuela cebo
+    cedeira ceniza centro cerca cerrado chef chiclana chipionero chiquito chiringuito chispa
+    chorreón chorrito chorro chula cielo cilindro ciudad claro clásico cliente cocción coche cocina
+    cocinado cocinamos cocinar cocinero colocado color colorido comal combina combinación combinar
+    combo come cómelo comensal comer comes comienzo como cómo compañía comparte compartir completo
+    compuesto común concentrado condimentado conejero confitado congelado conil conileño conjunto
+    conoce conocer conocido conquistar consentido consistencia contraste contundente convento
+    corazón córdoba cordobés coronado coronas corral cortada cortadas cortado cortados corte
+    cortesía corteza cortijo corto cosa cosecha costa costeño costero costrita crea creación creado
+    crear creativo criado crianza cristalino cuadrito cual cuál cualquier cualquiera cuando cuánto
+    cubeta cubierto cubos cuchara cuchillo cuenco cuidado cuidadosamente culminado cultivado cultivo
+    cuña curación curioso cuyo da daditos dados dar debajo decidir deconstruido decorado degusta
+    degustación dehesa deja dejar dejará déjate delgado delicadamente delicado delicioso demandado
+    demás denia denominación dentro derretido desalado descubre descubrir descuento desde desea
+    deseado deseo desespinado desgranado deshuesado despacio después destacado detalle día diamante
+    diariamente diario diente dieta diferente dipear directamente directo disfruta disfrutar
+    disfrutarás disponibilidad dispuesto distinto diverso divertido divino doblado domicilio domingo
+    don doña donde donostiarra dorado duende dúo durante duro ecológico económico edición ejecutivo
+    elaboración elaborado elaborar elección elegante elegido elegir elige elijas ella ellos
+    emblemático empapado empapelado empezar en-polvo enamorar encanta encantar encantará encanto
+    encargo encima encina encontrar endulzado energía enlatado enorme entero entonces entrar entre
+    entrega envase envío envuelto época equilibrado equilibrio era eres es esa escamas escoge
+    escoger escogido escurrido ese esencia esencial eso especiado especial especialidad
+    especialmente espectacular espejo espeso espinas espolvoreado espolvorear esponjoso esta está
+    estaba estación estamos están estar este estero estilo esto estos estoy estrella euros exacto
+    excelencia excelente exclusivo exigentes existencias exótico experiencia exprés exprimido
+    exquisito exterior extra extracto extremadura extremeño extremo fácil falta faltar familia
+    famoso favor favorito feliz festivos fin final finamente finca finísimo fino firme flaco
+    flambeado flameado flor flores fogón fonda forma formato fórmula fragante freidora frescura
+    fresquito frisona fue fuego fuente fuera fuerte fundido fusión gaditano gajo gajos galicia
+    gallego ganador ganadora ganas garantizado garrucha gas generoso genial gente genuino gigantesco
     gocha golosa gorda gordo gota gourmet gracias grados gran granadino granel granja granjera grasa
     gratis grueso grupo grupos guarnecido guarnición guarra güero guijuelo guiño gusta gustan gustar
     gustará gusto gustos ha haber había hace hacemos hacen hacer hacienda hago hambre han hasta hay
@@ -210,51 +211,51 @@ words:
     lentamente lento león leonés les libre libro ligado ligeramente ligero limitado limpio línea
     líquido lista listo llama llanero llega lleno lleva llevan llevar lluvia loca local lodosa
     loncha lonja lote luego lugar lujo luna lunes macareno madera madre madrileño maduración
-    madurado maduro maestro magnífico málaga malagueño mallorquín mamá mañana mancharse manera mano
-    maño maragato maravilla marca marcado marino marmoleo marqués martes más matanza matices maxi
-    máximo mayor medallón mediano medida mediodía mediterráneo mega mejor meloso menor menorquín
-    menos mensual mercado mes mesa meses mesón metate mezcla mezclado mezclar mezquite mi mientras
-    miércoles mil milpa mínimo minuto mío mismo mitad mítica mítico módena moderno modo mojado molde
-    momento monta montaña montañés montar monte morado mordida motril mozárabe mucho mundo murciano
-    muy nacional nada napado nativo natural navarra navarro navideño necesario negocio new-york
-    ningún ninguna nivel noble noche nombre normal norte norteño nos nosotros nota novedad nuestro
-    nuevo nunca nutritivo ocasión oeste oferta ofrecemos ojo olivo olla olor onubense orden orgánico
-    origen original oro oscuro otoño otro pack país paisana palacio paladar palamós palmero
-    pamplonica papelón paquete par para pareja parte partido pasiego pasión paso patagónico pazo
-    peculiar pedazo pedido pedir pedroches pelado pelín pellizco penca pensado peor peques perder
-    perfección perfectamente perfecto perfumado perfume perlas pero personal personalizado peso pet
-    picotear pídela pídelo piedra piel pierdas pija pintada pirenaico piso pisos pizca placer
-    planchado planta platillo plato playa poco podéis podemos poder podrás polvo pon pone ponemos
-    poner popular poquito por porción porque potente potera práctico precio preferencia preferido
-    prehispánico premiado premium prensado preparación preparado preparamos preparar presentación
-    presentado presentar previamente primavera primer primera probado probar procedente proceso
-    producto profundo promo promoción pronto propio propuesta protagonista proteína proximidad
-    prueba pruébala pruébalo pueblerina pueblo puede pueden puedes puedo puerto pues pulpa pulpas
-    puñado punta punto puro pvp que queda queréis querer queretano querido quien quieras quieres
-    quiero quita quitar quizá rabioso ración raíz rallado ralladura rama ranchero rancho rápido
-    rayado raza real realmente rebanada rebosante receta recién recipiente recoger recogido
-    recomendación recomendado recuerdo redonda redondas redondo reducción reducido reducir
-    referencial refinado refrescante regado regalo regio región regional regular reinterpretación
-    rematado removido reparto repetir repetirás repostería requemado reserva resistir restaurante
-    resto resultado retinto rey ría rica ricas rico rígido rincón río riojano riquísimo ritual roble
-    roca rociado rodaja rojizo rondeño rosa rosado roteño rubia rueda rústico sábado sabe saber
-    sabes sabor saborea saborear saborizado sabrosísimo sabroso saciante sacromonte sala salamanca
-    sale salir salmantino salmuera salpicado salpimentado salseado salud saludable salvaje sanlúcar
-    sanluqueño sano santo santoña sarmiento sartenecita satisfacer sazonado se sea sedoso segovia
-    segoviano según segureño seguro selección seleccionado selecto selva semana semanal semidulce
-    sencillo señor sensación ser será serranía servicio servido servimos servir sevilla sevillano si
-    sido siempre siendo siguiente silvestre similar simmental simple sino sirve sirven smasheada
-    soasado sobra sobremesa sofisticado sois sol sola solamente soles solicitado solo somos son
-    sonorense soplete sopleteado soria soriano sorprendente sorprender sostenible su suave
-    suavemente sublime suculento suelto suficiente súper superior supl sur sureño sus sutil suya
-    suyas suyo taberna tal tallo tamaño también tampoco tan tanto tapado taquería tarde tarifeño
-    tarro tasca taza técnica tejana temperatura temporada temprano tenemos tener tengo tenía tercer
-    terminado terminamos terminar término ternura terraza teruel texano textura tía tibio tiempo
-    tienda tiene tienen tierno tierra tío típico tipo tirita todavía todo toledano tolosa toma tomar
-    toque total totalmente trabado tradición tradicional trae traer traído tras trevélez trianero
-    trilogía trinchado trío triturado trocito tronco tropical trozo truco tu tubo tudela tus tuyo
-    último unas único unión unos untada untado untuosa untuoso usamos usted va vago valencia
-    valenciano valientes valle valor vamos vaquera variar varias variedad varios vas vasco vaso
-    veces velo ven vendido venir venta vera veracruzano verano verdad verdadero vez viaje viciosa
-    vida viejo viene vienen viernes violeta virgen viruta viva vivo volver vuelta vuestro xl xxl ya
-    yankee yaya zona
+    madurado maduro maestro magnífico málaga malagueño mallorquín mamá mañana mancha mancharse
+    manera mano maño maragato maravilla marca marcado marino marismas marmoleo marqués martes más
+    matanza matices maxi máximo mayor medallón mediano medida mediodía mediterráneo mega mejor
+    meloso menor menorquín menos mensual mercado mes mesa meses mesón metate mezcla mezclado mezclar
+    mezquite mi mientras miércoles mil milpa mínimo minuto mío mismo mitad mítica mítico módena
+    moderno modo mojado molde momento monta montaña montañés montar monte morado mordida motril
+    mozárabe mucho mundo murcia murciano muy nacional nada napado nativo natural navarra navarro
+    navideño necesario negocio new-york ningún ninguna nivel noble noche nombre normal norte norteño
+    nos nosotros nota novedad nuestro nuevo nunca nutritivo ocasión oeste oferta ofrecemos ojo olivo
+    olla olor onubense orden orgánico origen original oro oscuro otoño otro pack país paisana
+    palacio paladar palamós palmero pamplonica papelón paquete par para pareja parte partido pasiego
+    pasión paso patagónico pazo peculiar pedazo pedido pedir pedroches pelado pelín pellizco penca
+    pensado peor peques perder perfección perfectamente perfecto perfumado perfume perlas pero
+    personal personalizado peso pet picotear pídela pídelo piedra piel pierdas pija pintada
+    pirenaico pirineo piso pisos pizca placer planchado planta platillo plato playa poco podéis
+    podemos poder podrás polvo pon pone ponemos poner popular poquito por porción porque potente
+    potera práctico precio preferencia preferido prehispánico premiado premium prensado preparación
+    preparado preparamos preparar presentación presentado presentar previamente primavera primer
+    primera probado probar procedente proceso producto profundo promo promoción pronto propio
+    propuesta protagonista proteína proximidad prueba pruébala pruébalo pueblerina pueblo puede
+    pueden puedes puedo puerto pues pulpa pulpas puñado punta punto puro pvp que queda queréis
+    querer queretano querido quien quieras quieres quiero quita quitar quizá rabioso ración raíz
+    rallado ralladura rama ranchero rancho rápido rayado raza real realmente rebanada rebosante
+    receta recién recipiente recoger recogido recomendación recomendado recuerdo redonda redondas
+    redondo reducción reducido reducir referencial refinado refrescante regado regalo regio región
+    regional regular reinterpretación rematado removido reparto repetir repetirás repostería
+    requemado reserva resistir restaurante resto resultado retinto rey ría rica ricas rico rígido
+    rincón río riojano riquísimo ritual roble roca rociado rodaja rojizo ronda rondeño rosa rosado
+    roteño rubia rueda rústico sábado sabe saber sabes sabor saborea saborear saborizado sabrosísimo
+    sabroso saciante sacromonte sala salamanca sale salir salmantino salmuera salpicado salpimentado
+    salseado salud saludable salvaje sanlúcar sanluqueño sano santo santoña sarmiento sartenecita
+    satisfacer sazonado se sea sedoso segovia segoviano según segureño seguro selección seleccionado
+    selecto selva semana semanal semidulce sencillo señor sensación ser será serranía servicio
+    servido servimos servir sevilla sevillano si sido siempre siendo siguiente silvestre similar
+    simmental simple sino sirve sirven smasheada soasado sobra sobremesa sofisticado sois sol sola
+    solamente soles solicitado solo somos son sonorense soplete sopleteado soria soriano
+    sorprendente sorprender sostenible su suave suavemente sublime suculento suelto suficiente súper
+    superior supl sur sureño sus sutil suya suyas suyo taberna tal tallo tamaño también tampoco tan
+    tanto tapado taquería tarde tarifa tarifeño tarro tasca taza técnica tejana temperatura
+    temporada temprano tenemos tener tengo tenía tercer terminado terminamos terminar término
+    ternura terraza teruel texano textura tía tibio tiempo tienda tiene tienen tierno tierra tío
+    típico tipo tirita todavía todo toledano tolosa toma tomar toque total totalmente trabado
+    tradición tradicional trae traer traído tras trevélez trianero trilogía trinchado trío triturado
+    trocito tronco tropical trozo truco tu tubo tudela tus tuyo último unas único unión unos untada
+    untado untuosa untuoso usamos usted va vago valencia valenciano valientes valle valor vamos
+    vaquera variar varias variedad varios vas vasco vaso veces velo ven vendido venir venta vera
+    veracruzano verano verdad verdadero vez viaje viciosa vida viejo viene vienen viernes violeta
+    virgen viruta viva vivo volver vuelta vuestro xl xxl ya yankee yaya zamora zona

@@ -59,15 +59,17 @@ words:
   vague: >-
     do-dia secreto segredo surpresa misterioso vulcão mágico supremo explosão fantasia paraíso
     dragão monte-seu monte-sua monte-o-seu sabores-variados da-semana conforme-disponibilidade
+    tentação à-moda-do-chef sugestão-do-chef
   vegan: vegano
   vegetarian: vegetariano
   mock: falso
   fried: frito
-  pan-fried: selado na-frigideira frigido salteadinho
+  pan-fried: selado na-frigideira frigido salteadinho frigideirado
   sautéed: salteado refogado puxado soutê sotê
   grilled: >-
     grelhado na-chapa na-brasa na-grelha maçaricado no-carvão braseado escalado no-fogo casqueirado
-    na-churrasqueira chapeado parrilha na-parrilla no-espeto-de-chão
+    na-churrasqueira chapeado parrilha na-parrilla no-espeto-de-chão maçarico no-maçarico na-lenha
+    sapecado
   baked: ao-forno no-forno
   roasted: assado
   toasted: tostado torrado
@@ -77,13 +79,13 @@ words:
   braised: estufado guisado ensopado
   smoked: defumado fumado defumação
   raw: cru crua
-  breaded: empanado panado à-milanesa empanada empanadas empanadinho
-  crispy: crocante crocante-e-dourada crocantes-e-douradas
+  breaded: empanado panado à-milanesa empanada empanadas empanadinho empane milanesado
+  crispy: crocante crocante-e-dourada crocantes-e-douradas pururucado crocantíssimo estaladiço
   crusted: em-crosta crosta
   gratinated: gratinado
   creamy: cremoso
   buttered: amanteigado
-  stuffed: recheado
+  stuffed: recheado recheadão
   glazed: glaceado
   marinated: marinado
   caramelised: caramelizado
@@ -100,10 +102,10 @@ words:
   warm: quente
   homemade: caseiro da-casa
   mixed: misto variado sortido
-  sliced: fatiado laminado em-fatias
+  sliced: fatiado laminado em-fatias filetado lascado
   shredded: desfiado ralado
-  minced: moído picado
-  diced: cubos dadinhos
+  minced: moído picado triturada
+  diced: cubos dadinhos cubinhos
   red: vermelho
   green: verde
   white: branco
@@ -119,7 +121,7 @@ words:
   kids: infantil criança
   small: pequeno broto
   half: meia meio meia-porção meia-dose
-  large: grande
+  large: grande copão grandão
   giant: gigante gg
   sharing: para-dois para-compartilhar para-partilhar
   family: família
@@ -158,196 +160,257 @@ words:
   shape: >-
     delícia nuvem nuvens taça disco bola bolas concha conchas anel torre pirâmide tronco trançado
     espiral forminha barrinha quadradinho encanto paixão loucura pecado maravilha quitute fofinho
-    cesta cesto barca triângulo
+    cesta cesto barca triângulo barquinho canoa rosquinho bastão bastões medalha
+  battered: tempurado tempurada doré
   filler: >-
-    abade abaixo abençoado aberto abraçado abraço abrir abundância abundante abundantemente acaba
-    acabamento acabar acabou academia aceitamos acentuado acerto acessível achar acidez acima
-    aclamado acolhedor acompanhado acompanhando acompanhar acompanhará aconchegante aconchego
-    acondicionado aconselhamos acontece açores açoriano açougue acreditar acrescenta acrescentado
-    acrescido acréscimo adega adequado adiante adição adiciona adicionar aditivos admirável adoçado
-    adocicado adora adorar adulto aerada aerado afetivo afinado afinal agilidade agitar agora agrada
-    agradar agradável agradecemos agreste agricultura agroecológico aí ainda airfryer ajuda alagoas
-    alambique alcobaça alcoólico aldeia aleatório alegrar alegria além alentejo algarve algarvio
-    algo alguém algum alguma ali alimados alimentação alimentado alimentar alimento alma almoçar
-    alta altamente alteração alterado alteramos alterar alternativa alto ama amada amadeirado amado
-    amadurecido amam amanhecido amante amar amargo amargor amazonas amazônia amazônico âmbar
-    ambiente ambos ameno amigo amor amostra amplo anda aniversário ano anos antarctica antecedência
-    antes antigo antioxidantes apaixonado apaixonante apaixonar aparas aparência apelo apenas
-    aperitivo apesar apetecível apetite apetitoso aplicativo após aposta app apreciar apresenta
-    apresentação apresentado apresentamos aprovado aproveitar aproveite aprox aproximadamente
-    aproximado apurado aqueça aquecem aquecer aquecida aquecido aquecimento aquela aquele aqui araxá
-    armazém armazenar aroma aromático aromatizado arouca arouquesa arrasar arrebatador arredondado
-    arredores arretado arte artesanal artesão artificial assadeira assar assegura assim assinatura
-    até atenção atende atender atendimento atividade atlântico atleta atração atraente atrai atrás
-    através aumenta australiano autenticamente autenticidade autêntico autoral auxilia avaliação
-    avantajado aveiro aveludado aventura aviso avó avulso baby bacana bafo bahia bairrada bairro
-    baixo balanceado balcão balde bananeira bandeja banhado banho banquete barato barra barrica
-    barriga barril barro barrosã base básico basta bastante bateu batido batizado bebê bebês beiços
-    beira beirão beleza belga belíssimo belo bem bem-estar bem-servido bem-vindo bendito benefício
-    benefícios besuntado bicolor biodegradável bistrô blumenau boa boca bom borbulhando borda boteco
-    botequim brabo braga bragança branqueado brasil brasília brasilidade breve brilhante brilho
-    brindar brinde bruto busca buscam buteco cabana cabe cabeça caçarola cada cafeteria caiçara
-    caipira caixa caldeirão calmo calor calórico caloroso cama camada caminho campeã campeão
-    campeiro campestre campo canadense caneca cantina cantinho canto capa capital capixaba
-    caprichada caprichado capricho característico carb carboidratos carinho carinhosamente carioca
-    carioquinha carnívoro carnudo caroço carregado carro cartão carvão casa casaca casal casamento
-    casarão casca cascais caso casta castelo catado categoria ceará cearense cedo ceia celebra
-    celebração celebrar célebre celíacos cenário cento centro cerâmica cercado cerrado certeira
-    certeza certificado certo cervejaria cetogênica cetogênico céu chácara chama chamado chamamos
-    chão chapada charme chat chaves chef chefe chega chegando chegar chegará chegou cheio cheirinho
-    cheiro cheirosa cheiroso chique churrascaria chuva cidade cima círculo claro clássico cliente
-    coado coberto cobertura cobrado coimbra coisa colesterol colheita colher colherada colhido
-    colina coloca colocar colonial coloração colorido combina combinação combinada combinam
-    combinando combinar combo começa começar começo comemoração comemorar comer comercial comestível
-    comida como comodidade companhia compartilhado compartilhar complementar complemento
-    complementos completo complexo compõe composto compra comprar compre comprido comum conceito
-    concentrado condimentado confeccionado confecionado confeitado conferem conferindo conferir
-    confira confitado conforme confortante conforto confraternização congelado congelador conheça
-    conhece conhecido conjunto conquista conquistar conquiste consagrado consegue conseguir
-    conservado conservante conservar considerado consiste consistência constituído consumação
-    consumir consumo conta contaminação contar contemporâneo contendo continua contrasta contraste
-    contribui convida convidativo convite convívio copinho copo cor corantes coroado corpo correria
-    cortado cortados corte cortesia costa costuma cotidiano cozimento cozinha cozinhado cozinheiro
-    cravejado cremosidade crespa cria criação criado criando criar criativo cristalino cristalizado
-    crocância cruzada cubinhos cuia cuidado cuidadosamente cuidadoso cuidar cujo culinária cultivado
-    cultura cumbuca cumulativo cupom curiosidade curtir custo dá daí dando dão daquela daquele daqui
-    dar debulhado decisão decoração decorado dedicação dedos degelo degustação degustar deixa deixam
-    deixando deixar deixe dela dele delicadamente delicadeza delicado deliciar delicie
-    deliciosamente delicioso delivery demais demora demorado densa denso dentro depende depois
-    derivado derrete derretendo derretido derretimento desafiar desafio descansado descartável
-    descascada descascado descoberta descongelado descongelamento descongelar desconstruído desconto
-    descontraído descubra desde deseja desejar desejo desenvolvida desenvolvido desfrutar desfrute
-    desjejum deslumbrante desmancha desmanchando desnatado desossado desperta despertar desperte
-    despretensioso dessa dessalgado desse desta destaca destaque deste destilaria detalhe detox
-    devagar deve deverá devido dia diante diariamente diário dica diet dieta dietas dietético difere
-    diferenciado diferencial diferente difícil diga dignidade digno dinheiro diretamente direto
-    discreto discriminar disponibilidade disposto disso dissolvido distinto diversão diversidade
-    diverso divertido dividido dividir divino diz dizer doado dobrada dobrado dobro doceria doçura
-    dom domingo don dona dose dourado douro duplamente durante durar durarem é ecológico economia
-    econômico edição efervescente eh ela elaboração elaborado ele elegância elegante elementos eleva
-    elogiado emagrecer emagrecimento embaixo embalado embalagem embebido emblemático embora
-    embrulhado emoção empório encaixe encanta encantador encantar encante encerrar encher encomenda
-    encontra encontram encontrar encontro encorpado energia enformado engarrafado engenho enlatado
-    enorme enquanto enriquecer enriquecida enriquecido enrolado ensolarado entanto então entardecer
-    entra entre entrega entregamos entregar entregue entretanto envelhecido envelhecimento enviado
-    enviamos envolto envolve envolvem envolvente envolvido época equilibra equilibrada equilibrado
-    equilíbrio equipe errado errar erro escaldante escocês escola escolha escolhendo escolher
-    escolhido escondem escorrendo escritório escuro esfarelado espalmado especiais especial
-    especialista especialmente espera esperamos espesso espessura espetacular espetáculo espinha
-    esplêndido espremido esqueça esquecer esquentar essa esse essência essencial esta está estação
-    estalando estamos estão estar estará este esticando estilo estimulante estômago estoque estrela
-    estupidamente eu evento evidencia evidenciando eviscerado evita évora exagerado exalta
-    exatamente excecional excelência excelente excepcional exceto exclusividade exclusivo exigente
-    existe exótico experiência experimentar experimente explode explodindo explosivo express
-    expressivo extra extraído extraordinário extrato extravirgem extremamente exuberante fabricação
-    fabricado fabuloso faça fácil facilidade faixa falar falta faltar fama famoso fantástico
-    fartíssimo farto fartura fãs fascinante fase favor favorito faz fazem fazemos fazenda fazer
-    fechada fechar feira feitio feito felicidade feliz feriado fermentação fermentado ferro fervente
-    festa festival festivo fez fiapos fibras fica ficando ficar ficou fiel filtrado fim final
-    finaliza finalização finalizada finalizado finalizando finalizar finamente fininho finíssimo
-    fino fio fique firme fit fita fitness flambado flocos floral floresta floripa fluminense fofo
-    fogão fogo foi folha fome fonte fora forma formando formato fornece fornecedor forno fortalecer
-    fortaleza forte foto fragrância fragrante frasco freezer frente frescor fresquinho frete
-    frigideira fritar frutado fumaça fumegante funcional fundão fundem fundo fusão futuro galera
-    ganha ganhe garante garantia garantimos garantindo garantir garçom garçonete garfada garrafa
-    garrafinha gás gaseificado gastronomia gastronômico geladeira geladíssimo generoso genial gente
-    genuíno geração geral gigantesco glamour glicêmico goiano goiás gole gomos gordura gorduras
-    gosta gostam gostar gostaria gostinho gosto gostoso gostosura gotas gotinhas gourmet graduação
-    gramado gramatura grandão grandioso grandona gratidão grátis graúdo graus grelha grosseiramente
-    grosso guardado guardanapo guarnição guloseima há hamburgueria harmonia harmonioso harmoniza
-    harmonização harmonizado harmonizam harmonizar hashi havaiano havia heinz herança herdade
-    hidratado higienizada higienizado himalaia história hoje homenagem honesto hora horário horas
-    horta ícone icônico idade ideal idealizado identidade ifood igual igualmente iguaria ilha
-    ilustrativo imagem imagine imaginou imbatível imediato imenso impecável imperdível império
-    imponente importado importante impossível imunidade incluindo inclusive incluso incomparável
-    inconfundível incorporado incrementado incrível indescritível indicado índice individual
-    industrializado inédito inesperado inesquecível infalível infância infinidade informação
-    informar informe infusionado inglês inglesa ingrediente inicia início inigualável inovador
-    inspirado instantâneo instruções insuperável integral inteiramente inteiro intensamente
-    intensidade intenso intercalado interior internacional introdução inusitado invenção inverno
-    invulgar ir irá irresistível irreverente isento isso isto itália item itens já jamais japa
-    japonesa jardim jarra jarro jeitinho jeito jogado jornada jovem junção junino juntamente junto
-    justo keto kit lá lábios lacrada lacrado lado lagar lagoa lamber lâmina lançamento lanchonete
-    lar lareira lascas lata latão lavada lavado legítimo lembra lembram lembrança lembrar lembre
-    lendário lenha lentamente lento leva levam levando levar leve levemente leveza levíssimo lhe
-    liberando líder ligeiramente light limitado limite limpa limpo lindo linha liquidificador
-    líquido lisboa liso lista litoral litorâneo livre local logo loja longe longneck longo lote low
-    lugar lúpulo luxo luxuoso maciez macio madeirense madrugada maduro mãe maestria magia magnífico
-    magro maior mais majestoso mal mamãe manaus maneira manhã mantém mantendo manter mantiqueira
-    manual manualmente mão mar marajó maranhão maravilhoso marca marcante maré maria marítimo
-    marmita marmitex marmorizado maronesa mas mascavo mata matar matosinhos maturação maturado
-    matuto máximo mealhada medalhão média medida médio mediterrâneo mediterrânico mega melhor
-    memorável memória menor menos mensagem meramente mercado merece merecer merecido mergulhado
-    mergulho mertolenga mês mesa mescla mesclado meses mesmo mestre metade meu mexer micro
-    microondas mim mimo minas mineiro minerais mineral minha minho minhoto mini mínimo minuto
-    minutos miolo mirandesa mirante místico mistura misturado mix moçada moda modelado moderado
-    moderno modo moldado molhada molhadinho molhado momento monstro montado montagem montanha montar
-    monte morada morder mordida moreno morno mostra mostrar mudar muito multicolorido mundo nacional
-    nada nanica naquele nasce nascente nasceu natal natalino nativo natura natural naturalmente
-    nazaré né necessário nela nele nenhum nenhuma nessa nesse nesta neste nestlé ninguém nível nobre
-    nobreza noite nome nordeste normal norte nós nosso nostalgia nostálgico nota notável nova novas
-    novidade novo nuances num numa nunca nutricional nutricionista nutriente nutrir nutritivo obra
-    obrigado obs observação obter ocasião oferece oferecemos oferecendo oferecer oferta ofertado
-    olha olhos olinda ondas onde ontem optar opte orgânico orgulho oriental origem original osso
-    ótimo ouro ousadia ousado outono outro paciência pacote padrão pagamento pagar pague pai país
-    paisagem paladar palato paleo palhacinho pampa panela pantanal pantaneiro papai papelote papinha
-    para pará parabéns paraense paraíba paraná paraty parboilizado parceiro parceiros parceria
-    parece parecido pares parte particular partir páscoa passado passar passeio pastelaria patrão
-    paulista paulistano peculiar pedacinho pedaço pedida pedido pedir pediu pedra pela pele pelo
-    peneirado peniche pensa pensada pensado pensou pequenininho perder perdigão perfeição
-    perfeitamente perfeito perfumado permite pernambucano pernambuco pérolas persistente
-    personalidade personalizado personalizar personalize pertencente perto pesado peso pessoal pet
-    pétalas petrópolis piauí picância pilado pincelado pingo pior piquenique piscina pitada
-    pitoresco pix pizzaria placa planalto plataforma plenitude pó pode podem podendo poderá poderoso
-    pois polpa polvilhado pomar ponto popular por porção porcentagem porém porque porreta portanto
-    pós possibilidades possível possuem possui possuímos posteriormente potável pote potência
-    potente potiguar potinho potinhos pouco pouquinho povo pq pra praia praiano prata praticidade
-    prático prato prazer prazeroso prazo pré preaquecido preciosidade precioso precisa precisar
-    preciso preço predileto prefere preferência preferido preferir premiado premium prensado
-    preparação preparado preparamos prepare preparo presente presentear preserva pressão prestígio
-    prima primavera primeiro primor primoroso principal principalmente priscos privilegiado pro
+    abade abafado abaixar abaixo abastecido abençoado aberto abertura abra abraçado abraço abrir
+    absoluto absurdamente absurdo abundância abundante abundantemente acaba acabamento acabar acabou
+    academia acaso aceita aceitamos aceito acentuado acertar acerto acesse acessível acha achar
+    acidez acima aclamado acolhedor acompanhado acompanhando acompanhar acompanhará aconchegante
+    aconchego acondicionado aconselhamos acontece acordar acordo açores açoriano açougue acreditar
+    acredite acrescenta acrescentado acrescido acréscimo açucarado adaptado adega adequado adiante
+    adição adiciona adicionado adicionar aditivos admirável adoça adoçado adocicado adora adorar
+    adoro adquira adulto aerada aerado afetivo afeto afinado afinal afogado agendamento agende
+    agilidade agitado agitar agora agrada agradar agradável agradecemos agreste agricultura
+    agroecológico aguarde aguenta aí ainda airfryer ajuda ajustado alagoas alambique alcança
+    alcobaça alcoólico aldeia aleatório alegrar alegria além alentejo algarve algarvio algo alguém
+    algum alguma ali alimados alimentação alimentado alimentar alimento alma almoçar alta altamente
+    alteração alterado alteramos alterar alternado alternativa alto alucinante ama amada amadeirado
+    amado amadurecido amam amanhã amanhecido amante amar amargo amargor amarrado amazonas amazônia
+    amazônico âmbar ambiente ambos amei ameno amigo amizade amolecido amor amostra amplo anda animar
+    aniversário ano anos anote antarctica antecedência antecipado antes antigo antioxidantes
+    apaixonado apaixonante apaixonar apaixone aparas aparece aparência apelo apenas aperitivo
+    apertado apesar apetecível apetite apetitoso aplicado aplicativo após aposta apostar app
+    apreciado apreciadores apreciar aprecie aprender apresenta apresentação apresentado apresentamos
+    apressado aprovado aproveitar aproveite aprox aproximadamente aproximado apurado aqueça aquece
+    aquecem aquecer aquecida aquecido aquecimento aquela aquele aqui ar araxá ardência ardente
+    ardido área armazém armazenar aroma aromático aromatizado arouca arouquesa arraiá arrasa arrasar
+    arrebatador arredondado arredores arretado arriscar arrumado arte artesanal artesão artificial
+    árvore assadeira assar assegura assim assinado assinatura assistir atacado até atenção
+    atenciosamente atende atender atendimento atividade ativo atlântico atleta atração atraente
+    atrai atrás através atual aumenta aumentar australiano autenticamente autenticidade autêntico
+    autoral auxilia avaliação avalie avantajado aveiro aveludado aventura avisar avise aviso avó
+    avulso baby bacana bacia bafo bahia bairrada bairro baixo balança balanceado balcão balde
+    bananeira bandeja banhado banho banquete bão barato barra barrica barriga barril barro barrosã
+    barzinho base básico basta bastante batalha bateu batido batizado bebê bebês beiços beira beirão
+    beleza belezura belga belíssimo belo bem bem-estar bem-servido bem-vindo bendito benefício
+    benefícios besuntado bexiga bicho bicolor bienal biodegradável bistrô blumenau boa boca boleado
+    bolha bolso bom bombado bora borbulhando borda botar boteco botequim brabo braço braga bragança
+    branqueado brasil brasília brasilidade breve brilhante brilho brincadeira brincar brindar brinde
+    bruto buquê busca buscam buscar buteco cabana cabe cabeça caber caçarola cada cadastro cafeteria
+    cai caiçara caipira cair caixa calabrês caldeirão calmo calor calórico caloroso cama camada
+    caminho caminhoneiro campanha campeã campeão campeiro campestre campo canadense canal caneca
+    caneco cantina cantinho canto capa capaz capital capixaba caprichada caprichado capricho
+    caprichosamente cara característico caramba carb carboidratos carinho carinhosamente carioca
+    carioquinha carnaval carnívoro carnudo caro caroço carregado carro cartão carteira carvão casa
+    casaca casal casamento casarão casca cascais caso casta castelo catado catarinense categoria
+    causa cautela ceará cearense cedo ceia celebra celebração celebrar célebre celíacos cem cenário
+    centímetros cento centro cerâmica cercado cerrado certeira certeza certificado certo cervejaria
+    cetogênica cetogênico céu chácara chama chamado chamamos chão chapada chapas chapeiro charme
+    charmoso chat chaves chef chefe chega chegando chegar chegará chegou cheinho cheio cheirinho
+    cheiro cheirosa cheiroso chique chorar churrascaria churrasqueiro chuva cidade cima cinquenta
+    círculo claro clássico cliente clima clique clube coado coberto cobertura cobrado cobre cobrindo
+    cobrir código coimbra coisa colesterol colheita colher colherada colhido colina coloca colocar
+    colonial coloque coloração colorido colorir comanda combina combinação combinada combinam
+    combinando combinar combo começa começar começo comemoração comemorar comemore comentário
+    comentários comer comercial comestível comida comilão como comodidade compacto companhia
+    comparação compartilhado compartilhar compartilhe complementado complementar complemento
+    complementos completam completar completo complexo compõe compõem compor composição composto
+    compra comprar compre comprido compromisso comum conceito concentrado concorrência condição
+    condimentado condimentos conectar confeccionado confecionado confeitado conferem conferindo
+    conferir confiança confie confira confirmar confitado conforme confortante confortável conforto
+    confraternização congelado congelador conheça conhece conhecer conhecido conjunto conquista
+    conquistar conquiste consagrado consegue conseguir conservação conservado conservante conservar
+    conserve considerado consiga consiste consistência constante constituído construído consulta
+    consumação consumido consumir consumo conta contaminação contar contato contemporâneo contendo
+    contente conteúdo continua contra contrasta contrastando contraste contribui controle
+    convencional conversa convida convidado convidativo convite convívio copinho copo cor coragem
+    coroa coroado corpo correria correto corrido corta cortado cortados corte cortesia costa costuma
+    costume cotação cotidiano cozer cozimento cozinha cozinhado cozinheiro craque cravejado
+    cremosidade crescer crespa cria criação criado criando criar criatividade criativo cristalino
+    cristalizado crítico crocância cruzada cuia cuidado cuidadosamente cuidadoso cuidar cujo
+    culinária culpa cultivado cultura cumbuca cumprir cumulativo cupom curiosidade curta curtido
+    curtir curto custo customizado dá daí dança dando dão daquela daquele daqui dar data debaixo
+    debulhado decisão decoração decorado dedicação dedicado dedos definição definitivamente
+    definitivo degelo degustação degustar deguste deixa deixam deixando deixar deixe dela dele
+    delicadamente delicadeza delicado deliciar delicie deliciosamente delicioso delirar delivery
+    demais demanda demora demorado densa denso dentre dentro depende dependendo depender depois
+    derivado derramado derrete derretendo derreter derretido derretimento desafiar desafio
+    descansado descanso descartável descascada descascado descer descoberta descobrir descongelado
+    descongelamento descongelar desconstruído desconto descontraído descrever descrição descubra
+    desculpa desde deseja desejar desejo desenho desenvolver desenvolvida desenvolvido desfrutar
+    desfrute desidratação desjejum deslumbrante desmancha desmanchando desmanchar desnatado
+    desossado despedida desperdício desperta despertar desperte despretensioso dessa dessalgado
+    desse desta destaca destaque deste destilaria detalhe detox deuses devagar deve deverá devido
+    devorar dezembro dia diâmetro diante diariamente diário dica diet dieta dietas dietético difere
+    diferença diferenciado diferencial diferente difícil diga digerir digestão dignidade digno
+    dimensão dinheiro direito diretamente direto discreto discriminar dispensa disponibilidade
+    disposto disso dissolvido distinto distribuído diversão diversidade diverso divertido divida
+    dividido dividir divino divirta diz dizem dizer doado dobrada dobrado dobro doceria doçura doido
+    dom dominar domingo don dona dosagem dose douradinho dourado douro dueto duplamente duração
+    durante durar durarem dúvida é ecológico economia econômico economize edição efeito efervescente
+    eh ela elaboração elaborado ele elegância elegante elementos eleva elevado elevar elogiado
+    elogios emagrecer emagrecimento embaixo embalado embalagem embarque embebido emblemático embora
+    embrulhado emoção emocionante empório empratado empresa encaixar encaixe encanta encantado
+    encantador encantar encante encapado encerrado encerrar enche encher encomenda encomendar
+    encomende encontra encontrado encontram encontrar encontre encontro encorpado energia enfeitado
+    enfim enformado engana engarrafado engenho enjoar enjoativo enlatado enorme enquanto enriquecer
+    enriquecida enriquecido enrolado ensolarado entanto então entardecer entender entra entre
+    entrega entregador entregamos entregar entregue entremeado entretanto envelhecido envelhecimento
+    enviado enviamos envolto envolve envolvem envolvente envolvido época equilibra equilibrada
+    equilibrado equilíbrio equipe equivalente errado errar erro escaldado escaldante escocês escola
+    escolha escolhendo escolher escolhido escondem escondido escorrendo escreva escrever escritório
+    escuro esfarelado esfomeado espaço espalhado espalmado especiais especial especialista
+    especialmente especificar espera esperamos esperando esperar espesso espessura espetacular
+    espetáculo espinha esplêndido espremido esqueça esquecer esqueceu esquenta esquentar esquina
+    essa esse essência essencial esta está estação estado estalando estamos estão estar estará este
+    esticando estilo estiloso estimulante estiver estômago estoque estourando estrela estrutura
+    estupidamente etapa eterno eu europeu evento evidencia evidenciando eviscerado evita évora
+    exagerado exagero exalta exatamente exato excecional excelência excelente excepcional excesso
+    exceto exclusividade exclusivo exemplo exige exigente existe exótico expectativa experiência
+    experimenta experimentar experimente explicar explode explodindo explorar explosivo exposto
+    express expressivo externo extra extraído extraordinário extrato extravirgem extremamente
+    exuberante fábrica fabricação fabricado fabuloso faça fácil facilidade faixa fala falar falta
+    faltar fama faminto famoso fanático fantástico fartíssimo farto fartura fãs fascinante fase fato
+    favor favorito faz fazem fazemos fazenda fazer fé fechada fechado fechar feche feira feitio
+    feito felicidade feliz fenomenal fera feriado férias fermentação fermentado ferro fervente
+    ferver festa festival festivo fez fiapos fibras fica ficando ficar ficará ficou fidelidade fiel
+    filho filtrado fim final finaliza finalização finalizada finalizado finalizando finalizar
+    finamente fininho finíssimo fino fio fique firme firmeza fit fita fitness fiz flambado flocos
+    floral floresta floripa fluminense fofo fogão fogo fogueira foi folha fome fonte fora força
+    forma formado formam formando formato formato-de-cone formigando fornada fornece fornecedor
+    fornecido forno fortalecer fortaleza forte foto fracionado fragrância fragrante frasco freezer
+    frente frescor fresquinho frete frigideira fritar frutado fugir fumaça fumegante função
+    funcional fundador fundamental fundão fundem fundo fusão futuro galáxia galera ganha ganhar
+    ganhe garanta garante garantia garantido garantimos garantindo garantir garçom garçonete garfada
+    garfo garrafa garrafinha gás gaseificado gastar gastronomia gastronômico geladeira geladinha
+    geladíssimo gelar generoso genial gente gentil genuíno geração geral gigantes gigantesco glamour
+    glicêmico glória goiano goiás gole gomos gordura gorduras gorduroso gosta gostam gostar gostaria
+    gostinho gosto gostoso gostosura gotas gotinhas gourmet graça graduação gramado gramatura
+    grandioso grandona gratidão grátis gratuito graúdo graus grelha grosseiramente grosso grudar
+    guardado guardanapo guarnição guerreiro gula guloseima guloso há habitual hamburgueria harmonia
+    harmonioso harmoniza harmonização harmonizado harmonizam harmonizar hashi havaiano havia heinz
+    herança herdade herói hidratação hidratado higiene higienizada higienizado himalaia hiper
+    história hoje homem homenagem homens homogêneo honesto honra hora horário horas horta hum humm
+    hummm humor ícone icônico idade ideal idealizado ideia identidade identificar ifood igual
+    igualmente iguaria ilha ilimitado ilustração ilustrativo imagem imagina imaginar imagine
+    imaginou imbatível imediato imenso imitação impacto impecável imperdível império imponente
+    importa importado importante impossível impressionante impressionar imunidade incluindo incluir
+    inclusive incluso incomparável inconfundível incorporado incrementado incrível independente
+    indescritível indicação indicado índice indispensável individual indulgente industrializado
+    inédito inesperado inesquecível infalível infância infinidade infinito influência informação
+    informado informar informe infusionado inglês inglesa ingrediente inicia iniciar início
+    inigualável inovação inovador inspiração inspirado instantâneo instante instruções insuperável
+    integral inteiramente inteiro intenção intensamente intensidade intenso intercalado interessante
+    interior internacional intolerantes introdução inusitado inveja invenção inventado inverno
+    invertido invulgar ir irá irresistível irreverente isento isso isto itália item itens já jamais
+    janeiro janta japa japão japonesa jardim jarra jarro jeitinho jeito jogado joia jornada jovem
+    juízo julho junção junho junino juntamente juntar junte junto justo keto kit lá lábios lacrada
+    lacrado lado lagar lagoa lamber lambuzar lâmina lançamento lanchão lanchar lanchonete lar
+    lareira lascas lasquinhas lata latão lateral lavada lavado legal legítimo lembra lembram
+    lembrança lembrar lembre lenda lendário lenha lentamente lentidão lento letra leva levada levam
+    levando levar leve levemente leveza levíssimo lhe liberado liberando liberdade líder ligar
+    ligeiramente light ligue limitado limite limpa limpo lindo linha liquidificador líquido lisboa
+    liso lista listado litoral litorâneo livre local logo loja longe longneck longo lotado lote
+    louco low lua lugar lúpulo luxo luxuoso luz maciça maciez macio madeirense madrugada maduro mãe
+    maestria magia magnífico magro maior maioria mais majestoso mal malandro mamãe manaus manda
+    mandar mande maneira manhã mantém mantendo mantenha manter mantido mantiqueira manual
+    manualmente mão mar marajó maranhão maravilhoso marca marcante marcar maré margem maria marítimo
+    marmita marmitex marmoreio marmorizado maronesa marrom mas mascavo mata matar matinal matosinhos
+    maturação maturado matuto máximo meados mealhada medalhão média medida médio mediterrâneo
+    mediterrânico mega melhor melhorar memorável memória menina menino menor menos mensagem mensal
+    mente meramente mercado merece merecer merecido mergulhado mergulho mertolenga mês mesa mescla
+    mesclado meses mesmo mestre metade meu mexer micro microondas milagre milhares mim mimar mimo
+    minas mineiro minerais mineral minha minho minhoto mini miniatura mínimo minuciosamente minuto
+    minutos miolo mirandesa mirante mirim missão místico mistura misturado misture mix moça moçada
+    moda modelado modelo moderado moderno modo moer moldado mole molhada molhadinho molhado molinho
+    momento monstro monstruoso montado montagem montanha montar monte morada morar morder mordida
+    moreno morno morrer mostra mostrar motivo mudar muito mulher mulheres multicolorido mundial
+    mundialmente mundo música nação nacional nada namorada nanica napolitano naquele nasce nascente
+    nasceu natal natalino nativo natura natural naturalmente navegar nazaré né necessário
+    necessidade nela nele nenhum nenhuma nessa nesse nesta neste nestlé ninguém nipônico nível nobre
+    nobreza noite nome nordeste normal norte nortista nós nosso nostalgia nostálgico nota notável
+    nova novas novidade novo nuances num numa número nunca nutrição nutricional nutricionista
+    nutriente nutrir nutritivo objetivo obra obrigado obrigatório obs observação obter ocasião
+    oceano oculto oferece oferecemos oferecendo oferecer oferecido oferta ofertado oficial olha
+    olhar olhos olinda ondas onde ontem operação opinião oportunidade optar opte ordem orgânico
+    orgulho orgulhosamente oriental oriente origem original originalidade osso ótimo ouro ousadia
+    ousado outono outro paciência paciente pacote padrão padronizado pagamento pagar página pague
+    pai país paisagem paladar palato palavra palavras paleo palhacinho pampa panela pantanal
+    pantaneiro papai papel papelote papinha papo para pará parabéns parada paraense paraíba paraná
+    paranaense parar paraty parboilizado parceiro parceiros parceria parcialmente parece parecido
+    pares parte participantes particular partir páscoa passado passar passe passeio passo pastelaria
+    patrão patroa paulista paulistano paz peculiar pedacinho pedaço pedida pedido pedir pediu pedra
+    pega pegada pegar pegue pela pele pelo pena peneirado peniche pensa pensada pensado pense pensou
+    pequenininho perca perde perder perdigão perfeição perfeitamente perfeito perfil perfumado
+    pergunte permite permitido pernambucano pernambuco pérolas persistente personagem personalidade
+    personalizado personalizar personalize pertencente perto pesado peso pessoal pet pétalas
+    petiscar petrópolis piauí picância pilado pilha pincelado pingo pinta pior pique piquenique
+    piscina pitada pitoresco pix pizzaria placa planalto plano plataforma plenitude pleno pó pobre
+    pode podem podendo poderá poderoso pois polpa polvilhado pomar ponto popular por porção
+    porcentagem porcionado porém porque porreta portanto pós possa possibilidades possível possuem
+    possui possuímos posteriormente potável pote potência potente potiguar potinho potinhos pouco
+    pouquinho povão povo pq pra praça praia praiano prata prateleira praticidade prático prato
+    prazer prazeroso prazo pré preaquecido preciosidade precioso precisa precisar preciso preço
+    predileto preenchido prefere preferência preferido preferir prefira premiado prêmio premium
+    prensado preocupação preparação preparado preparamos prepare preparo presença presente
+    presentear preserva preservando pressa pressão prestígio previsto prima primavera primeiro
+    primor primoroso princesa principal principalmente priscos privilegiado privilégio pro problema
     procedência processado processo procura procuram procurar produção produto produtor produtores
-    produzido profissional profundo projeto prolongado promete promoção promocional promove pronto
-    proporção proporciona proporcionando proporcionar proposta próprio protegido proteico proteína
-    provar prove proveniente provocar próximo punhado puro puxa q quadrado quais qual qualidade
-    qualquer quando quanta quantidade quanto quarta quarteto quase que quem quer querer queridinho
-    querido quinta quinta-do quintal quiser rainha raiz ralo ramo rancho rapaziada rapidez rápido
-    raramente raro raspas real realça realçam realçando realçar realizamos realmente reaquecer
-    recanto recebe receber receita recém rechaud recheio reciclável recife recomendado recomendamos
-    recomendável recôncavo reconfortante reconhecido recorda recordação redondo redução reduz
-    reduzido refeição refil refinado reforçada reforçado refrescância refrescante refrescar
-    refrigeração refrigerado regado regalo região regional rei reino reinventado releitura remete
-    remetem remover renda rende renomado repartir repetir representa representando requintado
-    requinte reserva reservado resfriado resistir respeito ressalta restante restaurante resulta
-    resultado resultando retirada retirado retirar retire reúne reunião reunir revela revigorante
-    revisitado ribatejo ribeira rica ricas rico rio riqueza ritual robustez robusto roça rodada
-    rodeado rodela rodelas romântico rotina roxo rubi rubro rústico sábado sabe sabedoria sabemos
-    sabia sabor saborear saboreie saborizado saborosíssimo saboroso sachê saciar saciedade sacola
-    sadia saem safra sagrado sai saiba sair salpicado salvador santarém são saquinho satisfação
-    satisfatório satisfaz satisfazer saudade saudável saúde sazonal scala se seara sedoso sedutor
-    seduzir segue seguida segunda segundo seja seleção selecionado selecionar selecione selvagem
-    semana semelhante sempre sendo sensação sensacional sensorial sente sentir separadamente
-    separado sequência sequinha sequinho ser será sereno seria serra serrilhado sertanejo sertão
-    servem serviço servida servido servimos servindo servir sesimbra setúbal setubalense seu sexta
-    show significa sim similar simples simplesmente simplicidade sincero singular sinta sintra sítio
-    só sob soberbo sobra sobretudo socado sódio sofisticação sofisticado sofrer sol soltando
-    soltinho solúvel somente somos sorriso sorte sortudo sorveteria sovado sua suave suavemente
-    suavidade sublime substancioso substituição substituir subtil sucesso suculência suculento
-    sugerido sugerimos sugestão suíço sujeito sul super superior surge surpreenda surpreende
-    surpreendente surpreender surreal sustentável sutil sutilmente tá tabela taberna tablete
+    produzido profissional profundo projeto prolongado promete prometemos promoção promocional
+    promove pronto pronunciado proporção proporciona proporcional proporcionando proporcionar
+    proposta propriedade próprio protegido proteico proteína provar prove proveniente provocar
+    próximo publicado punhado puro puxa q quadrado quais qual qualidade qualquer quando quanta
+    quantidade quanto quarenta quarta quarteto quase que quebra quebrado quebrar queimadinho
+    queimado quem quer querer queria queridinho querido quero questão quinta quinta-do quintal
+    quinze quiser rachar rainha raiz ralo ramo rancho rapaziada rapidez rápido raramente raro
+    raspadas raspas razão real realça realçam realçando realçar realce realidade realizamos realizar
+    realmente reaquecer recanto recebe receber receita recém rechaud recheio reciclável recife
+    reclamar recomenda recomendação recomendado recomendamos recomendável recôncavo reconfortante
+    reconhecido recorda recordação recorde recuperar rede redondo redução reduz reduzido refeição
+    referência refil refinado reforçada reforçado reforço refrescância refrescante refrescar
+    refrigeração refrigerado regado regalo região regional regra rei reinado reino reinventado
+    relação relaxar releitura relembrar remete remetem remover renda rende rendimento renomado
+    renovar repartir repetir repleto reposição representa representando requintado requinte reserva
+    reservado resfriado resistir resistível resolve resolver respeito responsável ressalta restante
+    restaurante resulta resultado resultando resumo retirada retirado retirar retire retorno reúna
+    reúne reunião reunir revela revestido revigorante revisitado revolução ribatejo ribeira rica
+    ricas rico rio riqueza risco ritual robustez robusto roça roda rodada rodeado rodela rodelas
+    romântico rotina rótulo rótulos roupa roxo rua rubi rubro rústico sábado sabe sabedoria sabemos
+    sabia sabor saboreado saborear saboreie saborizado saborosíssimo saboroso sachê sachês sacia
+    saciar saciedade saco sacola sadia saem safra sagrado sai saiba saída sair salpicado salva
+    salvador salvar santarém são saquinho satisfação satisfatório satisfaz satisfazer satisfeito
+    saudade saudável saúde sazonal scala se seara sedoso sedutor seduzir segue seguida seguir
+    segunda segundo segura segurança seja selagem seleção selecionado selecionar selecione seletos
+    selvagem semana semanais semelhante sempre sendo sensação sensacional sensações sensorial sente
+    sentido sentimento sentir separadamente separado sequência sequinha sequinho ser será sereno
+    seria sério serra serrilhado sertanejo sertão servem serviço servida servido servimos servindo
+    servir sesimbra setúbal setubalense seu sexta sextou show significa significado sim simbolo
+    similar simples simplesmente simplicidade sincero singular sinônimo sinta sintra sirva sistema
+    sítio só sob soberbo sobra sobram sobrepostas sobretudo socado sódio sofá sofisticação
+    sofisticado sofrer sol solicitação solicitar solicite soltando solteiro soltinho solto solução
+    solúvel soma somente somos sonhar sorriso sorte sortudo sorveteria sovado sozinho sua suave
+    suavemente suavidade subir sublime substancioso substitua substituição substituído substituir
+    subtil sucesso suculência suculento sufoco sugerido sugerimos sugestão sugestivo suíço sujeito
+    sul super supera superar superior surge surpreenda surpreende surpreendente surpreender
+    surpreendido surreal sustança sustenta sustentável sutil sutilmente tá tabela taberna tablete
     tabuleiro tacho tag tags taiti talher talheres talos talvez tamanho também tampa tanino tanto
-    tão tarda tarde tasca tasquinha taxa tb tbm te técnica tejo telha tem têm temos temperadinho
-    temperado temperatura temperinho tempo temporada tendo tenro tentador tentadora teor ter terça
-    terceiro térmica termina terminar terra terroir teu textura tia tijela tio típico tipo tirar
-    tirinhas tirolez toc todo tonalidade tonel top topo toque torna tornam tornando tornar torneira
-    toscana total totalmente trabalhamos trabalho tradição tradicional tradicionalismo
-    tradicionalíssimo tradicionalmente tranquilo transbordando transforma transmontano transporte
-    trás-os-montes trata traz trazem trazendo trazer treino trincando trio triturado troca trocado
-    trocar tropical tudo turbinado turbo turma último ultra ultracongelado ultrapassa umedecido
-    úmido unanimidade une unem união único unido uniforme unir universo urbano usado usamos usar uso
-    utilizado utilizamos vácuo vai vale válida validade válido valor valoriza valorizado vamos
-    vantagem vão varanda variação variar várias variedade vários vasto vazio vc vcs vegetal veio
-    vela velho veludo vem vêm vencimento venda vendido venha ver verão verdade verdadeiramente
-    verdadeiro versátil vez viagem viajar vibrante viciante vida vidro vigoroso vila vindima
-    vinícola vir vira virar virgem viseu visual vitrine viva vivo vó você volta voltou volume
-    vontade vovó vovô xantana xícara zona
+    tão tarda tarde tasca tasquinha taxa tb tbm tchau te técnica tecnologia tejo telha tem têm tema
+    temático temos temperadinho temperado temperatura temperinho tempo temporada tendo tenha tenro
+    tentador tentadora tente teor ter terá terça terceiro térmica térmico termina terminar terra
+    terroir tesouro testado teste teu textura tia tijela tímido tio típico tipo tirado tirar
+    tirinhas tirolez título tiver toc todo tome tonalidade tonel toneladas top topo toque torcida
+    torna tornam tornando tornar torneira toscana total totalmente trabalhador trabalhamos trabalho
+    tradição tradicional tradicionalismo tradicionalíssimo tradicionalmente tradução traduz traga
+    tranquilidade tranquilo transbordando transforma transformar transmontano transporta transporte
+    trás-os-montes trata tratado traz trazem trazendo trazer treino trincando trinta trio triturado
+    troca trocado trocar tropeço tropical troque tudo turbinado turbine turbo turma último ultra
+    ultracongelado ultrafino ultrapassa umedecido umidade úmido unanimidade une unem união único
+    unido uniforme unir unitário universo urbano urgente usado usamos usando usar uso utilizado
+    utilizamos vácuo vai vale valeu válida validade válido valor valoriza valorizado vamos vantagem
+    vão varanda variação variar várias variedade vários vasto vazio vc vcs vegetal veio veja vela
+    velho velocidade veludo vem vêm vencedor vencimento venda vender vendido venha ver verão verdade
+    verdadeiramente verdadeiro verificar verifique versátil vez vezes viagem viajar vibrante viciado
+    viciante viciar vício vida vidro vigoroso vila vindima vinícola vinte vir vira virar virgem
+    virou viseu visita visual vitória vitrine viva viver vivo vizinho vó você volta volte voltou
+    volume vontade vovó vovô voz vulgo whatsapp xantana xícara xodó zelo zona

@@ -35,36 +35,38 @@ words:
   not: inte ej
   on request: går-att-få kan-fås finns även alternativ fråga på-begäran
   lactose: laktos
-  vague: hemlig överraskning dröm fantasi
+  vague: hemlig överraskning dröm fantasi kockens-val dagens-rätt
   vegan: vegansk
   vegetarian: vegetarisk vego vegetariansk
   mock: växtbaserad
   deep-fried: friterad nyfriterad friteras
-  pan-fried: stekt halstrad råstekt brynt hårdstekt lättstekt nystekt
+  pan-fried: >-
+    stekt halstrad råstekt brynt hårdstekt lättstekt nystekt fräst stekes knaperstekta bräckt
   stir-fried: wokad
   sautéed: sauterad frästa
-  grilled: grillad kolgrillad sotad grillen
+  grilled: grillad kolgrillad sotad grillen grillas
   baked: bakad ugnsbakad ugn
   roasted: rostad helstekt
   steamed: ångad ångkokt
   boiled: kokt
   poached: pocherad inkokt inkokta
-  braised: bräserad långkokt brässerad bräserat mörbakad confiterad
-  smoked: rökt lättrökt alspånsrökt enrisrökt björkrökt
+  braised: bräserad långkokt brässerad bräserat mörbakad confiterad mörbrässerad mörkokt
+  smoked: >-
+    rökt lättrökt alspånsrökt enrisrökt björkrökt krutrökt rökig rökiga bastu basturökt flatrökt
   raw: rå
-  breaded: panerad
+  breaded: panerad griljerad griljerade griljerat
   battered: sprödbakad inbakad
-  crispy: krispig frasig crisp
+  crispy: krispig frasig crisp poppad poppade puffad puffat
   gratinated: gratinerad
-  creamy: krämig gräddig stuvad
+  creamy: krämig gräddig stuvad redd
   buttered: smörad smörade
-  stuffed: fylld
+  stuffed: fylld späckad späckat
   glazed: glaserad glacerad glace
   marinated: marinerad
   caramelised: karamelliserad
-  mashed: mos puré stomp krossad stompad
+  mashed: mos puré stomp krossad stompad slagen
   pickled: picklad inlagd syrad fermenterad mjölksyrad syltad lättpicklad
-  salted: rimmad gravad saltad lättrimmad sockersaltad
+  salted: rimmad gravad saltad lättrimmad sockersaltad spräckt
   dried: torkad soltorkad semitorkad
   spicy: stark kryddig het
   sweet: söt
@@ -74,7 +76,7 @@ words:
   warm: varm ljummen
   homemade: hemlagad hemgjord husets
   mixed: blandad
-  sliced: skivad hyvlad råhyvlad
+  sliced: skivad hyvlad råhyvlad tunnskuren
   shredded: riven strimlad rivna finstrimlad
   minced: hackad
   diced: tärnad
@@ -83,7 +85,9 @@ words:
   white: vit
   black: svart
   yellow: gul
-  fillet: filé rygg kind rad loin ryggfilé ytterfilé innerfilé innanlår bog bringa sadel lägg
+  fillet: >-
+    filé rygg kind rad loin ryggfilé ytterfilé innerfilé innanlår bog bringa sadel lägg noisetter
+    mittbit buk
   breast: bröst
   leg: lår
   strips: strimlor
@@ -118,67 +122,107 @@ words:
   desserts: efterrätter desserter
   drinks: drycker dryck viner drinkar
   grams: tsk
-  shape: knyte ruta pinnar ringar korg
+  shape: knyte ruta pinnar ringar korg båt
   filler: >-
-    afrikansk åkern äkta äldre aldrig all alla allra allt alltid älskad än andra ångande ängen annan
-    annat ännu anpassad anrättad ansvar använder aptit är år årets arom aromatisk årstidens äta
-    atlant att avhämtning avsluta avsvalnad baby båda bädd både bageri bakar bakom balans balanserad
-    bara bas bäst bästa behöver ben benad benfri benfritt berömd beska beställ beställning består
-    beströdd betyder bistro bitter bjäre bjuder bjuds blå blad blancherad bland blandning blir
-    blommor bohuslän bohuslänsk bonde bondens bör bord börja bra bräda bränd bränt brasserie brett
-    brukar brun buffé bukett burfångad burk crunch då dag daglig dagsfångad dagsfärsk dalarna damm
-    danmark där därefter därtill de del dela delad delikat den denna deras dess dessa dessutom det
-    detta dig din direkt ditt diverse djup dk doft doftad doftande doppad dränkt dressad droppad
-    dryg du duo dygn efter eftersom egen egenbakat egengjord egenodlad egenrökt eget egna eko
-    ekologisk ekologiskt eld eldad eldig elegant endast enkel enligt era erbjudande erbjuder erbjuds
-    ert exempel exklusiv exotisk extra extrakt få fång fångad fantastisk får färdig färg färgglad
-    farmor farmors fås fast fat favorit fest festlig fet fi filead fin finaste finhackad finland
-    finmald finriven finskuren fint fiskad fjäll flagor flamberad flaska fler flera flesta fluffig
-    flytande följande för före form formad försiktigt först förvälld frankrike fräsch fre fredag
-    frigående frisk fruktig frusen fryst full fullt fyllig fyllning gammaldags gång går gård gården
-    gårdens gärna garnerad garnityr gäst generös genom genuin ger gjord gjutjärn glad glas glöd
-    glödbakad goa god goda gör göteborg gotland gotländsk gott gött gott-om göttig gourmet grader
-    grebbestad grov grovhackad grovkornig grund grym gyllene hälften halländsk halverad handgjord
-    handplockad handskalad handskuren hängd hängmörad hans hantverk har här hård härlig hastigt hel
-    helg helgens helig helt hem hembakad hembakat hemkärnat hemma hemmagjord hennes herrgård hetta
-    himmelsk hit hjälmaren hjärta hög hos höst höstens hungrig hur hus huset husman idag ihop
-    indränkt infuserad ingår ingen inget ingrediens inkokning innan inom inslag inspirerad intensiv
-    ishav island isländsk italien jagad jämtländsk järn jul just käk kalix kan kanna känsla karaff
-    karaktär kärlek kärnad kärnat klädd klar klassisk klick klimatsmart klockan klyft klyfta klyftor
-    knaperstekt knaprig knaprigt knippe kock kockens kök köket kökets köksmästarens kol kolv
-    kombination kommer komplett konfiterad konserverad kopp kort kostar kraftig krämighet krav
-    kravmärkt krisp krog krogens kronor kross kruka kryddad kula kung kungs kvalitet kväll kvällens
-    kyld läcker lag låg lagad lagas lagom lagrad land lång långbakad länge långlagrad långsamt
-    lantlig lätt len lena leverantör levereras lindad lindat linfångad lite ljumma ljummet ljus
-    ljuvlig lofoten löfsta lokal lokalproducerad lokalt lördag luftig luftigt lunch lunchpris lyx
-    lyxig mager mälaren mald malen malmö måltid mamma man mån månad månadens måndag många mängd
-    marknad massor måste mat matig maträtt mättande medaljong medelhavs mejeri mellan men mer mest
-    midsommar mild milt min mindre minst minuter mix mixad mjuk modern mogen mognad mör mörad mörk
-    mormor mormors mortlad mot msc mustig mycket någon något några när nära närodlad närproducerad
-    nästan nätt nattbakad natten natur naturell naturlig näve ner ni njut nord nordafrikansk nordisk
-    nordsjö norge norr norrland norrländsk norröna nu ny nybakad nyfångad nygjord nyhet nykokt
-    nymald nypa nyplockad nypressad nyriven nyrökt nyskördad nyspritad nystan nyttig nz också odlad
-    ofta öland öländsk olika om omtyckt ons onsdag öppen ord ordentlig orientalisk original ortens
-    örtig oss öst österlen östersjö ovanpå över över-natten övriga paket par paradrätt pärl påsk
-    passar passerad pensionär penslad pepprig perfekt personal plats platt plockad populär portion
-    premium pressad pris producenter produkt prova provensalsk puder pudrad pulver pur putsad
-    rårörda råvara råvaror recept redan reducerad reduktion rejäl rekommenderar ren rensad
-    restaurang rik riklig riktig ringlad rökeri rörd rörda rosa roslagen roslags rullad rund rustik
-    så sådan sådant saftig sälta samma sammetslen säsong säsongens sätt se sedan segt sen servas
-    serverad serverar serveras servering servitör siciliansk sida sidan sig signatur silad sin sitt
-    själv självplockad sjön sjuden sjudna ska skalad skall skåne skånsk skinn skinnfri skiva skivor
-    skog skogens skön skörd skördad skrov skrovet skum skummad skuren skuret slakteri slungad smak
-    smakar smakfull smakrik smaksatt smal småland småländsk smält smarrig smögen smulad smulade
-    snabb söder söderifrån solmogen solmogna som sommar sommarens somrig söndag sörmland sort
-    sorters sorts sötma späd späda spån spanien sparsamt special specialitet speciell spetsad
-    spritad spröd stad stänk staplad stavar stenugn stenugnsbakad stil stockholm stolthet stött
-    stötta strö strödd stuk styck sugen sund super svensk sverige sydafrikansk sydindisk syra tack
-    tål tappning tärningar tempererad textur texturer tid tidig till tillagad tillgänglig tillkommer
-    tillsammans timmar timme tis tisdag tjock tolkning ton topp toppad toppas tor torr torrhängd
-    tors torsdag toskansk touch trädgård trädgården tradition traditionell traktens trio tropisk
-    tunn twist typ umami under underbar ung unik upp uppfödd uppland uppländsk upplevelse uppvänd
-    uppvärmd uppvispad ur urbenad urkärnad ursprung urval ut utvald vacker vad val väl väldigt
-    valfri valfritt välj välja välkommen välkomna vänd vända vänern vanlig vannamei var vår vara
-    våra vardagar vårens variant variation varierar varit varje världens värmd värmländsk varsamt
-    vårt varvad väst västkust vättern vecka vedeldad vedugn vegetabilisk version vi vid vikt vild
-    vildfångad vilken vilket vill vinter vinterns vis vispad vispat vore ytterligare
+    adventsmeny afrikansk afton åhus åkern äkta aktuella åland äldre aldrig äldsta all alla alldeles
+    allmänt allra allt alltid älskad älskar älv ambition amerikansk än anda ändå andra äng ångande
+    ängen ångermanland ängs annan annat ännu anpassad anrätta anrättad anrättning anrik ansa ansvar
+    antal använder aptit är år arabisk åre årets argentinsk arom aromatisk årstidens äta åter atlant
+    att augusti avancerad avhämtning avrundad avsluta avsmakning avsvalnad baby båda bädd både
+    bageri bakar bakom balans balanserad baltisk bar bara barndom bas baskisk bäst bästa båstad
+    bättre behag behaglig behöver bekant belgisk ben benad benfri benfritt berätta beredd beroende
+    berömd beska besök beställ beställning bestämmer består beströdd betala bete betesdjur betyder
+    bistro bitter bittra bjäre bjuder bjuds blå blad blancherad bland blandning blekinge blir
+    blommig blommor blöt bod bohuslän bohuslänsk bolmen bonde bondens bör borås bord börja bornholm
+    borta bra bräda bränd bränna bränt brasiliansk brasserie bred brett brinnande brittisk brukar
+    brun bruten brygga bryggd bryggeri buffé bukett burfångad burk byt byta bytas byte chans crunch
+    då dag daglig dagsfångad dagsfärsk dala dalarna dalsland damm danmark där därefter därtill de
+    dekorerad del dela delad delikat delikatess den denna deras dess dessa dessutom det detalj detta
+    dig din direkt ditt diverse djup dk doft doftad doftande doppad dragen dränkt dressad driva
+    droppad droppar dryg du duktig duo dygn dyr dyrka efter eftersom egen egenbakat egengjord
+    egenhändigt egenodlad egenproducerad egenrökt eget egna ekfat eko ekologisk ekologiskt eld eldad
+    eldig elegans elegant endast energi engelsk enkel enligt ensam era erbjudande erbjuder erbjuds
+    ert europeisk exempel exklusiv exotisk extra extrakt extrem få fabrik falkenberg fallande falun
+    familjens fång fångad fantastisk får färdig färg färgglad färgrik farmor farmors färöarna fås
+    fast fat favorit februari femton fest festlig fet fi filead fin finaste finess finfördelad
+    finhackad finland finmald finriven finskuren fint fintärnad fira fiskad fiskare fiskarens fjäll
+    fjällbacka fjärde fjord flagor fläkt flamberad flamländsk flaska fler flera flesta fluffig
+    flytande följande för före förfinad form formad förpackning förra försiktig försiktigt förslag
+    först förstås fortfarande förutom förvälld frankrike fräsch fräschör fre fredag fredagens
+    frigående frisk frisläppt frodig fröya frukostens fruktig frusen fryst frystorkad fuktig full
+    fullt fylla fyllig fyllning gålla gammal gammaldags gammeldags gång ganska går gård gården
+    gårdens gärna garnerad garnityr gäst gästgivare gästgiveri gästis gästrikland gata gävle genast
+    generös genom genuin ger getts gillar gjord gjutjärn glad glädje glänsande glas glöd glödbakad
+    glöm goa god goda godaste gör götaland göteborg gotland gotländsk gott gött gott-om göttig
+    gourmet grader grann gränna gräsbetad grebbestad grov grovhackad grovkornig grund grundad grupp
+    grym guld guldig gyllene hage hälften hålla halland hallands halländsk hållbar hållbart halmstad
+    hälsa hälsingland hälsingsk hälsosam halverad hamn hämta handgjord handplockad handrullad
+    handrullade handskalad handskuren hängd hängmörad hans hantverk hantverksmässig har här hård
+    härjedalen härlig hastigt hav havets hel helg helgdag helgens helig helsingborg helt hem
+    hembakad hembakat hemkärnat hemma hemmagjord hemmets hemslagen hemtrevlig hennes herrgård hetsig
+    hetta himla himmelsk hit hitra hitta hjälmaren hjärta hög högtid holländsk hon hönö honom hoppas
+    hos höst höstens höstig höstlig hotell hundra hungrig hur hus huset husman husmor husmors
+    hyllning idag idé ifrån ihop indränkt inför infuserad ingår ingen inget ingrediens inkokning
+    inlindad innan inne inom inslag inspirerad intensiv intill irländsk ishav iskall island isländsk
+    italien jagad jämte jämtland jämtländsk januari järn jätte jönköping jord jordig jul julens juli
+    juni just käk kalix kalmar kan känd kanna känner kanske känsla kära karaff karaktär karibisk
+    kärlek karlstad kärnad kärnat kassa kassan kattegatt kiruna kivik klädd klar klassisk klick
+    klimat klimatsmart klippt klockan klyft klyfta klyftad klyftor knäckt knäckta knaperstekt
+    knaprig knaprigt knippe kock kockens kök köket kökets köksmästarens kol kolv kombination
+    kombinerad komma kommer komplett komponerad konfiterad konserverad konst köp köpa kopp kort
+    kostar kraft kraftig krämighet krav kravmärkt kreolsk kring krisp kristianstad krog krögare
+    krögarens krogens kronor kröns kross kruka krus kryddad kubansk kul kula kulle kultur kund kung
+    kungs kunna kust kustens kvalitet kväll kvällens kvarn kvist kyl kyld kylig läcker lada lag låg
+    lagad lagas lagom lagrad land landskap lång långbakad länge långlagrad långsamt långtid
+    långtidsbakad lantgård lantlig lappland lapplands lätt lättare lekfull len lena leverans
+    leverantör levereras ligger lika liknande lindad lindat linfångad linköping lite liv livs ljumma
+    ljummet ljus ljuv ljuvlig lofoten löfsta lokal lokalproducerad lokalt lördag lov löv luftig
+    luftigt lufttorkad lugn luleå lunch lunchens lunchpris lund lycka lyckad lyft lysekil lyx lyxig
+    mager magisk maj mäktig mälaren mald malen malmö måltid mamma man mån månad månadens månaders
+    måndag måndagens många mängd manglad marknad marknadens mars marstrand massa massor mästare
+    måste mat matig maträtt mättad mättande medaljong medelhav medelhavet medelhavs medelpad mejeri
+    mellan mellanöstern men mer mest midsommar mild miljö milt min mindre minne minst minuter mitt
+    mix mixad mjuk modern mogen mognad möjlig möjlighet mör mora mörad morfar morfars morgon
+    morgonens mörk mormor mormors mortlad mot msc mustig mycket någon något några när nära närke
+    närodlad närproducerad nästan nationell nätt nattbakad natten natur naturbete naturbetes
+    naturell naturlig näve nedan ner ni nivå njut noggrant nöjd nord nordafrikansk nordisk nordlig
+    nordsjö norge norr norrbotten norrköping norrland norrländsk norröna nu ny nyanser nybakad
+    nybryggd nyfångad nygjord nygräddad nyhet nykokt nymald nypa nyplockad nypressad nyriven nyrökt
+    nyskördad nyspritad nyss nystan nytt nyttig nz öckerö också odlad odlare odling ofta ökad
+    oktober öland öländsk olik olika om omgiven omsorg omtanke omtyckt ons onsdag onsdagens önskar
+    önskemål öppen öppet öppnar ord ordentlig örebro öresund orientalisk original ortens örtig orust
+    oss öst östergötland österlen österrikisk östersjö östersund östgöta ovan ovanpå över
+    över-natten överraskande övriga övrigt paket pappa pappas par paradrätt pärl påsk passande
+    passar passerad pensionär penslad pepprig perfekt personal personlig peruansk pigg plats platt
+    plock plocka plockad polsk populär portion portugisk prästgård prästgårds premium pressad prima
+    pris prisad prisbelönt producenter produkt prova provensalsk puder pudrad pulver pur putsad
+    pyntad räcker rårörda rätten råvara råvaror recept redan reducerad reduktion rejäl rekommenderar
+    rekommenderas ren rensad restaurang rik riklig riktig rimlig ringlad rökeri rökighet rörd rörda
+    ros rosa roslagen roslags rullad rund rustik rysk så sådan sådant sådär saftig säker sälta
+    samband samma sammansatt sammetslen sann särskild säsong säsongens sätt se sedan segt semester
+    sen senare servas serverad serverar serveras servering servitör siciliansk sida sidan sig
+    signatur silad siljan simrishamn sin sist sitt själv självplockad sjö sjön sjuden sjudna ska
+    skagerrak skalad skaldad skall skåne skånsk skapa skapad skärgård skärgårdens skärgårds skarp
+    skiftande skinn skinnfri skiva skivor skog skogens skön skörd skördad skotsk skövde skrov
+    skrovet skum skummad skuren skuret slakt slaktar slaktare slakteri slät slott slungad slut smak
+    smakande smakar smakfull smaklig smakrik smaksatt smaksättning smal småland småländsk smält
+    smarrig smögen smulad smulade snabb snygg söder söderhav söderifrån sol solmogen solmogna som
+    sommar sommarens sommarlig somrig söndag sörmland sort sorters sorts sötma späd späda spån
+    spanien spännande spansk sparsamt special specialitet speciell spetsad spetsig sprider spritad
+    spröd sprött stad ständigt stängt stänk staplad stavar stekning sten stenugn stenugnsbakad stil
+    stjärna stockholm stolthet storlek stött stötta strö strödd stuk stund styck styckad sugen sund
+    sundsvall super sval svea svealand svensk sverige syd sydafrikansk sydindisk sydländsk sydlig
+    syra tack tål tappning tärningar tempererad textur texturer tid tidig till tillagad tillagas
+    tillbaka tillfälle tillgänglig tillkommer tillsammans tillsatser timmar timme tis tisdag
+    tisdagens tjock tjörn tolkning ton topp toppad toppas tor torg torr torrhängd tors torsdag
+    toskansk touch trädgård trädgården tradition traditionell traditionsenlig trakt traktens trevlig
+    trevligt trio trollhättan tropisk trygg tunn tunt tvist twist tycker typ tysk umami umeå under
+    underbar ung ungersk unik upp uppfödd uppland uppländsk upplevelse uppsala uppskattad uppvänd
+    uppvärmd uppvispad ur urbenad urkärnad ursprung urval ut utanför ute utmärkt utsökt utvald
+    vacker vad val väl vald väldigt valfri valfritt välj välja välkommen välkomna välsmakande vän
+    vänd vända vänern vanlig vannamei vänner var vår vara våra varberg vardagar vårens variant
+    variation varierande varierar varit varje värld världens vårlig värmande värmd värmländsk
+    varsamt vårt varvad väst västerås västergötland västkust västkustens västmanland vättern växjö
+    växthus vecka vecko vedeldad vedugn vegetabilisk version vi vid vikt vild vildfångad vilken
+    vilket vill vinter vinterns vintrig vis visby vispad vispat vore vuxen vuxna ystad yta
+    ytterligare
