@@ -575,7 +575,7 @@ dishes:
     defining: potato 190
     usual: olive oil 12, butter 8, salt 1.2
     occasional: parmesan, sour cream
-    names: { en: crushed potatoes | hasselback potatoes | fondant potato | potato pavé | pommes anna | parmentier potatoes | lyonnaise potatoes | potato terrine | boulangere potatoes | potato fondant, sv: hasselbackspotatis }
+    names: { en: crushed potatoes | hasselback potatoes | fondant potato | potato pavé | pommes anna | parmentier potatoes | lyonnaise potatoes | potato terrine | boulangere potatoes | potato fondant, sv: hasselbackspotatis | hasselbackare }
 
   duchess potatoes:
     course: side

@@ -10,7 +10,7 @@ dishes:
     defining: empanada dough 85
     usual: ground beef 75, onion 38, egg 14, vegetable oil 6
     occasional: olive, cheese
-    names: { es: empanadilla | pastelillo | empanada de | empanadas de | empanadas, ru: эмпанада, he: אמפנדס | אמפנדה, ja: エンパナーダ, ko: 엠파나다, pt: empanadita, ar: إمبانادا, uk: емпанада, el: εμπανάδα | εμπανάδας, bg: емпанада }
+    names: { es: empanadilla | pastelillo | empanada de | empanadas de | empanadas, ru: эмпанада, he: אמפנדס | אמפנדה, ja: エンパナーダ, ko: 엠파나다, pt: empanadita | saltenha, ar: إمبانادا, uk: емпанада, el: εμπανάδα | εμπανάδας, bg: емпанада }
 
   asado argentino:
     course: main

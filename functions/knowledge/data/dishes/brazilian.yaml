@@ -8,7 +8,7 @@ dishes:
     english: set plate with rice and beans
     usual: beef 140, rice 180, feijão caseiro 140, french fries 70, farofa 25, lettuce 20, tomato 30, salt 2
     occasional: egg, spaghetti
-    names: { pt: marmita | marmitex | prato executivo | quentinha | à la minuta }
+    names: { pt: marmita | marmitex | prato executivo | quentinha | à la minuta | pf | jantinha | prato comercial }
 
   feijão caseiro:
     course: side
@@ -206,7 +206,7 @@ dishes:
     english: fish and coconut stew
     usual: white fish 210, coconut milk 95, palm oil 16, tomato 65, bell pepper 45, onion 42, rice 150, salt 4.5
     occasional: shrimp
-    names: { pt: moqueca baiana | moqueca capixaba, ja: ムケッカ }
+    names: { pt: moqueca baiana | moqueca capixaba | muqueca | moquequinha, ja: ムケッカ }
 
   bobó de camarão:
     course: main
@@ -302,7 +302,7 @@ dishes:
     english: cheese bread
     defining: tapioca starch 42, cheese 26
     usual: egg 15, milk 20, vegetable oil 10
-    names: { en: brazilian cheese bread, es: chipá | pandebono | pan de yuca | almojábana | cuñapé, pt: pães de queijo, ja: ポンデケージョ }
+    names: { en: brazilian cheese bread, es: chipá | pandebono | pan de yuca | almojábana | cuñapé, pt: pães de queijo | pãozinho de queijo, ja: ポンデケージョ }
 
   coxinha:
     course: snack
@@ -352,7 +352,7 @@ dishes:
     english: assorted fried snacks
     usual: coxinha 65, bolinha de queijo 55, ground beef 25, bulgur 20, vegetable oil 5
     occasional: shrimp
-    names: { pt: salgados | salgado | salgado de | salgadinho }
+    names: { pt: salgados | salgado | salgado de | salgadinho | kit festa }
 
   enroladinho:
     course: snack
@@ -361,7 +361,7 @@ dishes:
     defining: sweet yeast dough 65
     usual: ham 26, mozzarella 26
     occasional: frankfurter
-    names: { pt: joelho | pão de batata | enrolado de | salsicha enrolada }
+    names: { pt: joelho | pão de batata | enrolado de | salsicha enrolada | americano assado | pão pizza | mistinho }
 
   dadinho de tapioca:
     course: starter
@@ -516,6 +516,7 @@ dishes:
     english: chocolate fudge balls
     defining: condensed milk 38, cocoa 4
     usual: butter 3, sprinkles 7
+    names: { pt: brig }
 
   beijinho:
     course: dessert
@@ -531,7 +532,7 @@ dishes:
     english: condensed milk flan
     defining: condensed milk 58, egg 30
     usual: milk 58, sugar 20
-    names: { pt: pudim | pudim de leite condensado | brigadeirão }
+    names: { pt: pudim | pudim de leite condensado | brigadeirão | pudinzinho }
 
   quindim:
     course: dessert
@@ -547,7 +548,7 @@ dishes:
     defining: ladyfinger 30, pastry cream 75
     usual: condensed milk 22, cream 24, chocolate 11
     occasional: peanut, cashew
-    names: { pt: delícia de abacaxi | delícia de morango | delícia de bolacha }
+    names: { pt: delícia de abacaxi | delícia de morango | delícia de bolacha | pavezinho | gelado de abacaxi | bombom de travessa | bombom na travessa | sorvetão | charlote }
 
   mousse de maracujá:
     course: dessert
@@ -600,7 +601,7 @@ dishes:
     defining: hominy 105, milk 100
     usual: condensed milk 32, coconut milk 24, cinnamon 0.4
     occasional: peanut
-    names: { pt: mungunzá }
+    names: { pt: mungunzá | munguzá | mugunzá }
 
   bolinho de chuva:
     course: dessert
@@ -946,7 +947,7 @@ dishes:
     english: condensed milk sweet
     usual: condensed milk 24, butter 2, sugar 3
     occasional: peanut, walnut, coconut
-    names: { pt: docinho | docinhos | bicho de pé | surpresa de uva | moranguinho }
+    names: { pt: docinho | docinhos | bicho de pé | surpresa de uva | moranguinho | ouriço de coco | negrinho }
 
   pé de moça:
     course: dessert

@@ -5,7 +5,7 @@ dishes:
     method: roasted
     english: Cantonese barbecued pork
     defining: pork shoulder 170, char siu sauce 35
-    names: { en: char siew | cha siu | char sui | chinese bbq pork | chinese roast pork | moo dang | moo daeng, th: หมูแดง, vi: xá xíu | thịt xíu | xíu, zh: 叉烧 | 蜜汁叉烧 | 叉烧肉 | 金钱鸡, nl: tja sieuw | cha sieuw | tja siew | cha siew | tjasiew, id: babi merah | babi madu }
+    names: { en: char siew | cha siu | char sui | chinese bbq pork | chinese roast pork | moo dang | moo daeng, th: หมูแดง, vi: xá xíu | thịt xíu | xíu, zh: 叉烧 | 蜜汁叉烧 | 叉烧肉 | 金钱鸡, nl: tja sieuw | cha sieuw | tja siew | cha siew | tjasiew | tja siu, id: babi merah | babi madu }
   cantonese crispy pork belly:
     course: main
     method: roasted

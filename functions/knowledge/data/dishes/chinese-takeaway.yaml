@@ -104,7 +104,7 @@ dishes:
     defining: egg 160
     usual: bean sprouts 60, onion 35, chicken 50, vegetable oil 28, stir-fry sauce 45, wheat flour 6
     occasional: shrimp
-    names: { en: egg foo yung | foo yung | foo young | egg fu yung, nl: foe yong hai | fu yong hai | foeyonghai | fou yong hai | foe jong hai | fuyunghai, id: fuyunghai | fu yung hai | puyunghai | fuyung hai | puyung hai | fuyunghay | fu yung hay, zh: 芙蓉蛋 | 招牌芙蓉, ja: カニ玉 | 芙蓉蟹 }
+    names: { en: egg foo yung | foo yung | foo young | egg fu yung, nl: foe yong hai | fu yong hai | foeyonghai | fou yong hai | foe jong hai | fuyunghai | foe young hai, id: fuyunghai | fu yung hai | puyunghai | fuyung hai | puyung hai | fuyunghay | fu yung hay, zh: 芙蓉蛋 | 招牌芙蓉, ja: カニ玉 | 芙蓉蟹 }
   happy family:
     course: main
     method: stir-fried

@@ -27,6 +27,7 @@ dishes:
     like: kroket
     english: satay croquette
     defining: satay sauce 20
+    names: { nl: satérol }
 
   frikandel:
     course: snack
@@ -35,7 +36,7 @@ dishes:
     english: skinless fried sausage
     usual: ground chicken 48, ground pork 20, breadcrumbs 8, vegetable oil 8
     occasional: soy protein, milk, egg, mustard, celery
-    names: { fr: fricadelle, nl: frikadel | fricandel | frikandellen }
+    names: { fr: fricadelle, nl: frikadel | fricandel | frikandellen | lange jan }
 
   frikandel speciaal:
     like: frikandel
@@ -48,7 +49,7 @@ dishes:
     english: fried cheese pastry
     defining: gouda 26, wheat flour 22
     usual: breading 14, vegetable oil 12
-    names: { nl: kaassouffle }
+    names: { nl: kaassouffle | souflesse }
 
   bamischijf:
     course: snack
@@ -74,7 +75,7 @@ dishes:
     english: meatball and onion skewer
     defining: meatball mix 110, onion 35
     usual: satay sauce 40, vegetable oil 9
-    names: { nl: berenhap | berehap }
+    names: { nl: berenhap | berehap | spoetnik }
 
   kipstaaf:
     course: snack
@@ -83,7 +84,7 @@ dishes:
     defining: ground chicken 52, breading 18
     usual: cornflakes 7, vegetable oil 10
     occasional: soy protein
-    names: { nl: kipcorn | kipkorn | lihanboutje }
+    names: { nl: kipcorn | kipkorn | lihanboutje | kipknots | kipkrokant | kipstick }
 
   gehaktbal:
     course: main
@@ -100,7 +101,7 @@ dishes:
     english: mixed fried bar snacks
     usual: bitterballen 90, frikandel 50, kaassoufflé 45, chicken nuggets 45, mayonnaise 20
     occasional: bamischijf
-    names: { nl: borrelhapjes | borrelmix | mini snacks | minisnacks | funmix | bittergarnituurtje }
+    names: { nl: borrelhapjes | borrelmix | mini snacks | minisnacks | funmix | bittergarnituurtje | bruin fruit }
 
   patatje oorlog:
     course: snack
@@ -116,7 +117,7 @@ dishes:
     english: fries with mayonnaise, ketchup and onion
     defining: french fries 200, mayonnaise 32, curry ketchup 28
     usual: onion 16
-    names: { nl: friet speciaal | patatje speciaal }
+    names: { nl: friet speciaal | patatje speciaal | frites speciaal | friet spec | patat spec | raspatat speciaal }
 
   kapsalon:
     course: main
@@ -259,6 +260,7 @@ dishes:
     english: almond-filled biscuit
     defining: sweet pastry 42, marzipan 22
     usual: almond 2
+    names: { nl: kano | rondo | weespermop }
 
   patatje mayo:
     course: snack
@@ -289,7 +291,7 @@ dishes:
     english: battered meat stick
     usual: ground chicken 44, ground pork 16, batter 22, vegetable oil 10
     occasional: soy protein, celery
-    names: { nl: pikanto | sitostick | smulrol | loempidel | shoarmarol | goulashstaaf | picanto | ribster | lucifer | boerenbrok }
+    names: { nl: pikanto | sitostick | smulrol | loempidel | shoarmarol | goulashstaaf | picanto | ribster | lucifer | boerenbrok | vleesstaaf }
 
   vlammetjes:
     course: snack

@@ -83,7 +83,7 @@ dishes:
     main: pork shoulder
     usual: pork shoulder 55, lard 20, baguette 50, pickle 15
     occasional: butter
-    names: { ru: рийет | риет, ja: リエット, he: רייט, ko: 리예트 | 리에뜨 }
+    names: { ru: рийет | риет, ja: リエット, he: רייט, ko: 리예트 | 리에뜨, sv: rilette }
 
   terrine de foie gras:
     course: starter
@@ -105,7 +105,7 @@ dishes:
     defining: beef tenderloin 170
     usual: egg yolk 18, caper 9, shallot 14, pickle 12, dijon mustard 7, worcestershire sauce 4, olive oil 9, bread 45
     occasional: anchovy, mayonnaise
-    names: { en: beef tartare, es: steak tartar, fr: tartare de bœuf | américain frites | américain préparé, de: rindertatar | beef tatar, sv: råbiff, pl: tatar wołowy | befsztyk tatarski, cs: tatarák | tatarský biftek, ru: тартар из говядины, he: טרטר בקר, ja: タルタルステーキ, nl: steak tartaar | rundertartaar, bg: телешки тартар, uk: тартар з яловичини, ko: 비프타르타르, zh: 鞑靼牛肉 | 牛肉塔塔, el: ταρτάρ μοσχαριού }
+    names: { en: beef tartare, es: steak tartar, fr: tartare de bœuf | américain frites | américain préparé, de: rindertatar | beef tatar, sv: råbiff | oxtartar, pl: tatar wołowy | befsztyk tatarski, cs: tatarák | tatarský biftek, ru: тартар из говядины, he: טרטר בקר, ja: タルタルステーキ, nl: steak tartaar | rundertartaar, bg: телешки тартар, uk: тартар з яловичини, ko: 비프타르타르, zh: 鞑靼牛肉 | 牛肉塔塔, el: ταρτάρ μοσχαριού }
 
   salade niçoise:
     course: salad
@@ -286,7 +286,7 @@ dishes:
     defining: puff pastry 60
     usual: chicken 115, mushroom 50, cream sauce 140
     occasional: meatball mix, sweetbread
-    names: { es: volován, fr: bouchée à la reine | bouchée au | bouchée aux | bouchée feuilletée, de: königinpastete, nl: koninginnenhapje | pasteitje, he: וול או ואן, ko: 볼로방, ja: ヴォロヴァン, ru: волованы, uk: волован, el: βολοβάν }
+    names: { es: volován, fr: bouchée à la reine | bouchée au | bouchée aux | bouchée feuilletée, de: königinpastete, nl: koninginnenhapje | pasteitje, he: וול או ואן, ko: 볼로방, ja: ヴォロヴァン, ru: волованы, uk: волован, el: βολοβάν, pt: volovã }
 
   coq au vin:
     course: main
@@ -300,7 +300,7 @@ dishes:
     method: stewed
     defining: beef chuck 200, red wine 105
     usual: bacon 24, mushroom 48, onion 42, carrot 45, butter 11, wheat flour 10, beef stock 70
-    names: { en: boeuf bourguignon | beef burgundy, fr: bœuf bourguignon | bourguignon, ru: говядина по-бургундски, zh: 红酒炖牛肉, ja: 牛肉の赤ワイン煮, bg: бургиньон | по бургундски, he: בורגיניון | ביף בורגיניון, ko: 뵈프부르기뇽 | 부르기뇽, cs: hovězí po burgundsku | burgundská pečeně | burgundská, pl: wołowina po burgundzku, uk: беф бургіньйон | яловичина по-бургундськи, el: μπουργκινιόν }
+    names: { en: boeuf bourguignon | beef burgundy, fr: bœuf bourguignon | bourguignon, ru: говядина по-бургундски, zh: 红酒炖牛肉, ja: 牛肉の赤ワイン煮, bg: бургиньон | по бургундски, he: בורגיניון | ביף בורגיניון, ko: 뵈프부르기뇽 | 부르기뇽, cs: hovězí po burgundsku | burgundská pečeně | burgundská, pl: wołowina po burgundzku, uk: беф бургіньйон | яловичина по-бургундськи, el: μπουργκινιόν, sv: biff bourgogne | boeuf bourgogne | burgundisk gryta | bourguignonne }
 
   daube:
     course: main
@@ -653,7 +653,7 @@ dishes:
     english: floating island
     defining: meringue 38, custard 130
     usual: caramel sauce 14, almond 6
-    names: { en: floating island | snow eggs, fr: œufs à la neige, pt: farófias, es: isla flotante, de: schnee-eier | schneenockerl, ja: イルフロッタント | ウフアラネージュ }
+    names: { en: floating island | snow eggs, fr: œufs à la neige, pt: farófias | ovos nevados, es: isla flotante, de: schnee-eier | schneenockerl, ja: イルフロッタント | ウフアラネージュ }
 
   tarte tatin:
     course: dessert
@@ -720,7 +720,7 @@ dishes:
     method: baked
     defining: choux pastry 34, pastry cream 58
     occasional: almond
-    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve, he: פחזנית, uk: шу | заварне тістечко, el: σουδάκια | σου με κρέμα }
+    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas | duchesse | rim de chocolate, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve, he: פחזנית, uk: шу | заварне тістечко, el: σουδάκια | σου με κρέμα }
 
   éclair:
     course: dessert
@@ -752,7 +752,7 @@ dishes:
     defining: puff pastry 55, pastry cream 85
     usual: icing 14
     occasional: almond
-    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט | מילפיי | אלף עלים | נפוליאון | מילפה, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей, tr: milföy pasta, uk: мільфей }
+    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce | tompoes, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט | מילפיי | אלף עלים | נפוליאון | מילפה, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей, tr: milföy pasta, uk: мільфей }
 
   opera cake:
     course: dessert

@@ -163,7 +163,7 @@ dishes:
     defining: cabbage 150
     usual: ground meat 130, rice 65, onion 25, tomato sauce 85, vegetable oil 11, salt 1.5
     occasional: egg, wheat flour, sour cream, breadcrumbs
-    names: { en: stuffed cabbage | golabki | golubtsy | holubtsi, fr: chou farci, de: kohlroulade | krautwickel, sv: kåldolmar, pl: gołąbki | gołąbek, cs: plněné zelné listy, ru: голубцы, uk: голубці, bg: зелеви сарми | сарми | сарма | зелеви сармички, el: λαχανοντολμάδες, ja: ロールキャベツ, it: involtini di verza, pt: charuto de repolho | charutinho de repolho | charuto, he: כרוב ממולא, tr: lahana sarması, ar: محشي كرنب | ملفوف محشي | محشي ملفوف }
+    names: { en: stuffed cabbage | golabki | golubtsy | holubtsi, fr: chou farci, de: kohlroulade | krautwickel, sv: kåldolmar | kåldolme, pl: gołąbki | gołąbek, cs: plněné zelné listy, ru: голубцы, uk: голубці, bg: зелеви сарми | сарми | сарма | зелеви сармички, el: λαχανοντολμάδες, ja: ロールキャベツ, it: involtini di verza, pt: charuto de repolho | charutinho de repolho | charuto | malfuf, he: כרוב ממולא, tr: lahana sarması, ar: محشي كرنب | ملفوف محشي | محشي ملفوف }
 
   grünkohl mit pinkel:
     course: main
@@ -814,7 +814,7 @@ dishes:
     defining: egg 45, parmesan 22
     usual: chicken breast 150, wheat flour 12, vegetable oil 18, tomato sauce 70, salt 1
     occasional: butter
-    names: { de: piccata | piccata milanese | piccata alla milanese | schnitzel mailänder art | mailänder schnitzel }
+    names: { de: piccata | piccata milanese | piccata alla milanese | schnitzel mailänder art | mailänder schnitzel, sv: kycklingpiccata | fläskpiccata | kalvpiccata }
 
   schnitzel holstein:
     like: schnitzel

@@ -8,7 +8,7 @@ dishes:
     main: tuna
     usual: tuna 120, short-grain rice 210, soy sauce 20, sesame oil 6, avocado 45, edamame 30, cucumber 35, wakame 15, sesame 3, salt 0.5
     occasional: mayonnaise, tobiko, macadamia, surimi
-    names: { en: poke | poké | ahi poke | pokebowl | poké bowl, ru: поке, uk: поке, bg: поке, he: פוקי | פוקה | פוקי בול, zh: 波奇饭, ja: ポキ | ポキ丼, ko: 포케, ar: بوكي, el: πόκε }
+    names: { en: poke | poké | ahi poke | pokebowl | poké bowl, ru: поке, uk: поке, bg: поке, he: פוקי | פוקה | פוקי בול, zh: 波奇饭, ja: ポキ | ポキ丼, ko: 포케, ar: بوكي, el: πόκε, pt: poki }
 
   loco moco:
     course: main

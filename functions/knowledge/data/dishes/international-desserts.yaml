@@ -14,7 +14,7 @@ dishes:
     defining: sponge 120
     usual: buttercream 50
     occasional: almond, walnut, hazelnut
-    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos | pantera rosa | gansito | pastís de, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino | torta mimosa, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo | toalha felpuda, nl: taart | gebak, sv: tårta | kaka | bakelse, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта | суха паста | сухи пасти | паста с крем | шоколадова паста, el: κέικ | τούρτα | κοκ | κωκ | φανουρόπιτα | παστάκια, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası | pasta | malaga | budapeşte | petifür | mono pasta, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת | קייק | טורטה | פטיפור | פטיפורים, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก | ขนมเค้ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật | bánh thuẫn, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu | lapis malang | lapis mandarin | lapis bogor, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 | 갸또 }
+    names: { en: layer cake | gateau | sponge cake | birthday cake | traybake | doberge | lane cake | smith island cake | chantilly cake | crepe cake | celebration cake, es: pastel | tarta | bizcocho | queque | tarta san marcos | pantera rosa | gansito | pastís de | coca de llanda | mostachón, fr: gâteau | fondant aux | moelleux aux | moelleux au | moelleux à la, it: torta | tortino | torta mimosa | bustrengo | schiacciata alla fiorentina | bensone, de: kuchen | torte | schnitte | schnitten | schnittchen vom blech | blechkuchen, pt: bolo | toalha felpuda | bolo souza leão | brevidade | bolinho de pote | marta rocha, nl: taart | gebak, sv: tårta | kaka | bakelse | tigerkaka | silviakaka | ambrosiakaka | mjuk pepparkaka, pl: ciasto | tort, cs: dort | dortík | řez | punčový řez | zákusek | moučník, ru: торт | пирожное, uk: торт | тістечко, bg: торта | сладкиш | кекс | кейк | тортичка | пандишпанена торта | суха паста | сухи пасти | паста с крем | шоколадова паста, el: κέικ | τούρτα | κοκ | κωκ | φανουρόπιτα | παστάκια, tr: kek | yaş pasta | ıslak kek | pastası | köstebek pasta | alman pastası | pasta | malaga | budapeşte | petifür | mono pasta, ar: كيك | كعكة | كيكة | جاتوه | تورتة | قاتو | كاتو, he: עוגה | עוגת | קייק | טורטה | פטיפור | פטיפורים, hi: केक | पेस्ट्री, th: เค้ก | ชิฟฟ่อน | เค็ก | ขนมเค้ก, vi: bánh ngọt | bánh kem | bánh bông lan | bông lan | gato | ga tô | bánh gato | bánh sinh nhật | bánh thuẫn, id: bolu | keik | bolu kukus | kue tart | kue ulang tahun | lapis surabaya | chiffon | sifon | kue | spiku | spikoe | lapis talas | kue lapis surabaya | kue bolu | lapis malang | lapis mandarin | lapis bogor, ms: kek | kek batik | kek lapis, zh: 蛋糕 | 千层蛋糕 | 盒子蛋糕 | 肉松小贝 | 戚风 | 生日蛋糕 | 纸包蛋糕 | 西饼 | 切件蛋糕, ja: ケーキ | ミルクレープ | シフォン | シフォンケーキ, ko: 케이크 | 케익 | 케잌 | 조각케익 | 쉬폰 | 시폰 | 갸또 }
 
   tart:
     course: dessert
@@ -23,7 +23,7 @@ dishes:
     defining: sweet pastry 60
     usual: pastry cream 50, sugar 10
     occasional: almond, hazelnut
-    names: { en: tartlet, es: tartaleta, fr: tarte | tartelette, it: crostatina, de: törtchen | tarte, pt: torta | tarte | tortelete | torteletes, nl: vlaai | taartje, sv: tartelett | tarte, pl: tarta, cs: tartaletka | košíček, ru: тарт | тарталетка | корзиночка, uk: тарт | кошик з кремом, bg: тарта, el: τάρτα, tr: tart | tartolet, ar: تارت, he: טארט | קראק פאי | טארטלט | טארטלטים, hi: टार्ट, th: ทาร์ต, vi: bánh tart, id: kue tar, ms: tat, zh: 挞, ja: タルト, ko: 타르트 }
+    names: { en: tartlet, es: tartaleta, fr: tarte | tartelette, it: crostatina, de: törtchen | tarte, pt: torta | tarte | tortelete | torteletes, nl: vlaai | taartje | kruimelvlaai, sv: tartelett | tarte, pl: tarta, cs: tartaletka | košíček, ru: тарт | тарталетка | корзиночка, uk: тарт | кошик з кремом, bg: тарта, el: τάρτα, tr: tart | tartolet, ar: تارت, he: טארט | קראק פאי | טארטלט | טארטלטים, hi: टार्ट, th: ทาร์ต, vi: bánh tart, id: kue tar, ms: tat, zh: 挞, ja: タルト, ko: 타르트 }
 
   cookie:
     course: dessert
@@ -32,7 +32,7 @@ dishes:
     generic: true
     defining: cookie dough 58
     occasional: chocolate chips, walnut, peanut, almond
-    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta | pastas de té | pastas caseras | pastas artesanas | pastitas | masitas | perrunillas | chips ahoy | dinosaurus, fr: biscuit | sablé | cookie | sablés, it: biscotto | zaleti | zaeti | bussolai | buranelli | baicoli | krumiri | paste di meliga | lingue di gatto | pan di stelle | esse di burano | offelle | torcetti | ciambelline, de: keks | plätzchen, pt: biscoito | bolacha | calipso | casadinho | goiabinha | casadinhos | petit four, nl: koekje | koek, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka, pl: ciastko | ciasteczko | herbatniki, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد | كوكي | بسكوت | نواعم | قراقيش | منين | شابورة, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר | קוקיז | קוקי, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing | kue semprit, ms: biskut | semperit | kuih semperit | kuih dahlia | biskut dahlia, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
+    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta | pastas de té | pastas caseras | pastas artesanas | pastitas | masitas | perrunillas | chips ahoy | dinosaurus | moscovitas | carquinyolis | nevaditos, fr: biscuit | sablé | cookie | sablés, it: biscotto | zaleti | zaeti | bussolai | buranelli | baicoli | krumiri | paste di meliga | lingue di gatto | pan di stelle | esse di burano | offelle | torcetti | ciambelline | papassini, de: keks | plätzchen, pt: biscoito | bolacha | calipso | casadinho | goiabinha | casadinhos | petit four | tareco | mentirinha | mantecal | língua de gato | beliscão, nl: koekje | koek | sprits | jodenkoek | janhagel | kruidnoten | pepernoten | taaitaai | arnhemse meisjes | kniepertje, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka | brysselkex | schackrutor | havreflarn | syltgrotta | sirapssnittar, pl: ciastko | ciasteczko | herbatniki, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد | كوكي | بسكوت | نواعم | قراقيش | منين | شابورة, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר | קוקיז | קוקי, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing | kue semprit, ms: biskut | semperit | kuih semperit | kuih dahlia | biskut dahlia, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
 
   pudding:
     course: dessert
@@ -65,7 +65,7 @@ dishes:
     defining: doughnut dough 55
     usual: icing 14
     occasional: peanut, almond
-    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla | roscos fritos | rosco | roscos | berlinesa | berlinesas | bola de fraile, fr: donut | boule de berlin | pet de nonne | pets de nonne, it: ciambella | graffa | graffe, pt: rosquinha, sv: munk, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس | بمبلوني, he: דונאט | דונאטס | בומבולוני, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni | roti goreng, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat | ponçik, nl: berlinerbol | berliner bol }
+    names: { en: donut | glazed donut | ring doughnut | doughnuts | raised donut | yeast donut | paczki | sinker | iced ring | glazed ring | sugar ring | yum yums | old fashioned glazed | glazed old fashioned, es: dona | dónut | rosquilla | roscos fritos | rosco | roscos | berlinesa | berlinesas | bola de fraile, fr: donut | boule de berlin | pet de nonne | pets de nonne, it: ciambella | graffa | graffe | frittelle veneziane | fritole | sfinci | sfincia | frati fritti, pt: rosquinha | grostoli | coscorão | azevia, sv: munk | klenäter | klenät, pl: donut | oponka, cs: donut, ru: пончик | донат, uk: пончик | пампухи | пампух, bg: поничка | донът, el: ντόνατ, ar: دونات | دونتس | بمبلوني, he: דונאט | דונאטס | בומבולוני, hi: डोनट, th: โดนัท, vi: bánh donut, id: donat | bomboloni | roti goreng, ms: donat, zh: 甜甜圈 | 冬甩, ja: ドーナツ, ko: 도넛 | 도너츠 | 도나스 | 츄이스티 | 도너스, de: auszogne | ausgezogene | schmalznudel | knieküchle | schmalzkuchen | spritzkuchen, tr: donat | ponçik, nl: berlinerbol | berliner bol }
 
   cheesecake:
     course: dessert
@@ -89,7 +89,7 @@ dishes:
     defining: dark chocolate 42, egg 40
     usual: butter 28, sugar 30, wheat flour 20, ice cream 65
     occasional: almond, hazelnut
-    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant | mi-cuit au caramel | mi-cuit chocolat | le moelleux, it: tortino al cioccolato | cuore caldo, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан | шоколадный флан | фондант, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας | μουαλέ, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ | フォンダン, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา | ช็อกลาวา, pl: fondant czekoladowy | fondant, uk: фондан | фондант }
+    names: { en: molten chocolate cake | chocolate fondant | chocolate lava cake | molten cake | molten lava cake | chocolate molten | melt in the middle pudding | chocolate volcano | chocolate meltdown, es: coulant | volcán de chocolate, fr: fondant au chocolat | moelleux au chocolat | mi-cuit au chocolat | coulant | coulant au chocolat | cœur coulant | mi-cuit au caramel | mi-cuit chocolat | le moelleux, it: tortino al cioccolato | cuore caldo, de: schokoküchlein, pt: petit gâteau, sv: chokladfondant, cs: čokoládový fondant, ru: фондан | шоколадный флан | фондант, bg: шоколадово суфле | лава кейк, el: σουφλέ σοκολάτας | μουαλέ, zh: 熔岩蛋糕 | 心太软 | 熔浆蛋糕 | 溶浆蛋糕, ja: フォンダンショコラ | フォンダン, ko: 퐁당쇼콜라, tr: çikolatalı sufle, ar: مولتن | مولتن كيك | فوندان | لافا كيك, he: פונדנט | סופלה שוקולד | פאדג', hi: चोको लावा | लावा केक, th: ช็อกโกแลตลาวา | ช็อคลาวา | ช็อกลาวา, pl: fondant czekoladowy | fondant, uk: фондан | фондант, nl: chocolademoelleux }
 
   brownie:
     course: dessert
@@ -133,7 +133,7 @@ dishes:
     course: dessert
     usual: juice 60, sugar 10, water 15
     occasional: milk
-    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo | es kul kul, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון, ru: фруктовый лёд, uk: фруктовий лід }
+    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin | dindim | skimo, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo | es kul kul, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון, ru: фруктовый лёд, uk: фруктовий лід }
 
   fruit salad:
     course: dessert
@@ -153,7 +153,7 @@ dishes:
     defining: rice 80, milk 130
     usual: sugar 22, cream 15, cinnamon 0.5
     occasional: egg yolk, raisin, almond
-    names: { es: arroz con leche, fr: riz au lait | teurgoule, it: budino di riso, de: milchreis, pt: arroz doce, nl: rijstpap | rijstebrij, sv: risgrynsgröt | ris à la malta, pl: ryż na mleku, cs: mléčná rýže, ru: рисовая каша, bg: мляко с ориз | сутляш, el: ρυζόγαλο, uk: рисовий пудинг, he: אורז בחלב | סוטלאץ' }
+    names: { es: arroz con leche, fr: riz au lait | teurgoule, it: budino di riso, de: milchreis, pt: arroz doce, nl: rijstpap | rijstebrij, sv: risgrynsgröt | ris à la malta | tomtegröt, pl: ryż na mleku, cs: mléčná rýže, ru: рисовая каша, bg: мляко с ориз | сутляш, el: ρυζόγαλο, uk: рисовий пудинг, he: אורז בחלב | סוטלאץ' }
 
   fruit tart:
     like: tart
@@ -221,7 +221,7 @@ dishes:
     defining: milk 135, cocoa 7
     usual: sugar 20, cornstarch 8, dark chocolate 8
     occasional: egg yolk
-    names: { de: schokopudding | schokoladenpudding, nl: chocoladevla, tr: supangle | supangele }
+    names: { de: schokopudding | schokoladenpudding, nl: chocoladevla, tr: supangle | supangele, pt: danete | chandelle | danette }
 
   dessert bar:
     course: dessert

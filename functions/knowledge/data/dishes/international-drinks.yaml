@@ -33,7 +33,7 @@ dishes:
     main: milk
     defining: milk 290
     usual: espresso 45
-    names: { en: caffe latte | cafe latte | iced latte | coffee with milk | white coffee | cafe au lait | caffe misto | spanish latte | white americano | cold coffee, es: café con leche | manchado | manchada | leche manchada | barraquito | café lágrima, fr: café au lait | café crème, it: caffellatte | latte macchiato, de: milchkaffee | latte macchiato, pt: café com leite | galão | meia de leite, nl: koffie verkeerd, sv: kaffe latte, pl: kawa z mlekiem, cs: káva s mlékem, ru: латте, uk: лате, bg: лате, el: λάτε, tr: sütlü kahve, ar: لاتيه | سبانش لاتيه | قهوة فرنسية | قهوة فرنساوي | كافيه لاتيه, he: לאטה | קפה הפוך | הפוך, hi: लाटे, th: ลาเต้, zh: 拿铁 | 欧蕾 | 啡走, ja: カフェラテ | ラテ | カフェオレ | オレ | オーレ, ko: 라떼 | 카페라떼 | 라테 | 돌체라떼 }
+    names: { en: caffe latte | cafe latte | iced latte | coffee with milk | white coffee | cafe au lait | caffe misto | spanish latte | white americano | cold coffee, es: café con leche | manchado | manchada | leche manchada | barraquito | café lágrima, fr: café au lait | café crème, it: caffellatte | latte macchiato | bicerin, de: milchkaffee | latte macchiato, pt: café com leite | galão | meia de leite, nl: koffie verkeerd, sv: kaffe latte, pl: kawa z mlekiem, cs: káva s mlékem, ru: латте, uk: лате, bg: лате, el: λάτε, tr: sütlü kahve, ar: لاتيه | سبانش لاتيه | قهوة فرنسية | قهوة فرنساوي | كافيه لاتيه, he: לאטה | קפה הפוך | הפוך, hi: लाटे, th: ลาเต้, zh: 拿铁 | 欧蕾 | 啡走, ja: カフェラテ | ラテ | カフェオレ | オレ | オーレ, ko: 라떼 | 카페라떼 | 라테 | 돌체라떼 }
 
   cappuccino:
     course: drink
@@ -72,7 +72,7 @@ dishes:
     defining: milk 260, espresso 45, chocolate syrup 35
     usual: whipped cream 20
     occasional: soy lecithin
-    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino | moka, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ | モカ, ko: 카페모카 | 모카, tr: moka, uk: мокко | мокачино, el: μόκα }
+    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino | moka, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ | モカ, ko: 카페모카 | 모카, tr: moka, uk: мокко | мокачино, el: μόκα, pt: mocaccino }
 
   iced coffee:
     course: drink
@@ -369,7 +369,7 @@ dishes:
     defining: red wine 200
     usual: sugar 18, orange 20, cinnamon 0.5, clove 0.1
     occasional: almond
-    names: { es: vino caliente, fr: vin chaud, it: vin brulé, de: glühwein, pt: vinho quente | quentão, sv: glögg, pl: grzane wino | grzaniec, cs: svařák | svařené víno, ru: глинтвейн, uk: глінтвейн, bg: греяно вино, ja: ホットワイン, ko: 뱅쇼, tr: sıcak şarap, el: οινόμελο, he: יין חם }
+    names: { es: vino caliente, fr: vin chaud, it: vin brulé, de: glühwein, pt: vinho quente | quentão, sv: glögg, pl: grzane wino | grzaniec, cs: svařák | svařené víno, ru: глинтвейн, uk: глінтвейн, bg: греяно вино, ja: ホットワイン, ko: 뱅쇼, tr: sıcak şarap, el: οινόμελο, he: יין חם, nl: bisschopswijn }
 
   shandy:
     course: drink

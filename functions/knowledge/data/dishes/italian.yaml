@@ -10,7 +10,7 @@ dishes:
     defining: bread 80
     usual: tomato 100, olive oil 15, garlic 3, basil 2, salt 0.5
     occasional: parmesan, mozzarella
-    names: { it: bruschette | fettunta | bruschettone, pt: brusqueta, ru: брускетта, uk: брускета, bg: брускета, el: μπρουσκέτα, ar: بروشيتا, he: ברוסקטה, ja: ブルスケッタ, ko: 브루스케타, hi: ब्रुशेटा, th: บรูสเก็ตต้า | บรูเกตต้า, en: fettunta, zh: 普切塔 | 布切塔, tr: brusketta }
+    names: { it: bruschette | fettunta | bruschettone, pt: brusqueta | bruscheta, ru: брускетта, uk: брускета, bg: брускета, el: μπρουσκέτα, ar: بروشيتا, he: ברוסקטה, ja: ブルスケッタ, ko: 브루스케타, hi: ब्रुशेटा, th: บรูสเก็ตต้า | บรูเกตต้า, en: fettunta, zh: 普切塔 | 布切塔, tr: brusketta }
 
   crostini:
     course: starter
@@ -65,7 +65,7 @@ dishes:
     defining: arborio rice 140, breading 38
     usual: mozzarella 28, bolognese sauce 35, parmesan 8, vegetable oil 20
     occasional: pea, pistachio
-    names: { en: risotto balls | risotto fritters | risotto bites | italian rice balls, it: arancino | arancina | arancine | supplì, ru: аранчини, ja: アランチーニ | ライスコロッケ, ar: أرانشيني, he: ארנצ'יני | סופלי | כדורי ריזוטו, ko: 아란치니, zh: 炸饭球, uk: аранчіні, bg: аранчини, el: αραντσίνι }
+    names: { en: risotto balls | risotto fritters | risotto bites | italian rice balls, it: arancino | arancina | arancine | supplì | palle di riso, ru: аранчини, ja: アランチーニ | ライスコロッケ, ar: أرانشيني, he: ארנצ'יני | סופלי | כדורי ריזוטו, ko: 아란치니, zh: 炸饭球, uk: аранчіні, bg: аранчини, el: αραντσίνι }
 
   mozzarella in carrozza:
     course: starter
@@ -191,7 +191,7 @@ dishes:
     english: chickpea pancake
     defining: chickpea flour 55
     usual: water 95, olive oil 17, salt 1
-    names: { es: fainá, fr: socca | panisse, it: cecina toscana | panelle | cecina }
+    names: { es: fainá, fr: socca | panisse, it: cecina toscana | panelle | cecina | fainè }
 
   gnocco fritto:
     course: starter
@@ -580,7 +580,7 @@ dishes:
     defining: lasagna sheets 155
     usual: bolognese sauce 220, bechamel 110, mozzarella 44, parmesan 22
     occasional: ricotta, egg, soybean oil
-    names: { en: lasagne, es: lasaña | pasticho, fr: lasagnes, it: lasagne | lasagne al forno | lasagne alla bolognese | vincisgrassi, pt: lasanha, pl: lazania, ru: лазанья, uk: лазанья, bg: лазаня, el: λαζάνια, tr: lazanya, ar: لازانيا, he: לזניה, hi: लज़ान्या, th: ลาซานญ่า, zh: 千层面, ja: ラザニア, ko: 라자냐, id: lasagne }
+    names: { en: lasagne, es: lasaña | pasticho, fr: lasagnes, it: lasagne | lasagne al forno | lasagne alla bolognese | vincisgrassi | pasticcio, pt: lasanha, pl: lazania, ru: лазанья, uk: лазанья, bg: лазаня, el: λαζάνια, tr: lazanya, ar: لازانيا, he: לזניה, hi: लज़ान्या, th: ลาซานญ่า, zh: 千层面, ja: ラザニア, ko: 라자냐, id: lasagne }
 
   vegetable lasagna:
     course: main
@@ -606,7 +606,7 @@ dishes:
     defining: egg pasta dough 170
     usual: ricotta 80, parmesan 20, egg 10, butter 18, tomato sauce 60, salt 0.7
     occasional: breadcrumbs, walnut, ground meat
-    names: { es: ravioles | raviolis | raviolón | raviolones, it: raviolo | tortelli | tortelloni | mezzelune | cappellacci | girasoli | fagottini | ravioloni | caramelle di | caramelle ripiene | cjarsons | casunziei | bauletti | cappellotti | triangoli ripieni | raviolone | raviolacci | panciotti | bottoni | bottoncini | lunette | marubini | agnolini | scarpinocc, ru: равиоли, uk: равіолі, bg: равиоли, el: ραβιόλι, ar: رافيولي, he: רביולי | רביולו | רביולוני | מצלונה | קפלצ'י | פגוטיני | קרמלה, zh: 意式饺子, ja: ラビオリ, ko: 라비올리, hi: रैवियोली, th: ราวิโอลี, en: raviolo | raviolini | caramelle | scarpinocc | casoncelli | casunziei | francobolli | doppio ravioli | girasoli | triangoli | fagottini | sacchetti | sacchettini | cappellacci | anolini | balanzoni | mezzaluna | mezzelune | rotolo | plin | fiocchi | occhi | tortelli | kreplach, de: teigtaschen | teigtasche | mezzalune | panzerotti, fr: barbajuan | barbajuans, tr: ravyoli }
+    names: { es: ravioles | raviolis | raviolón | raviolones, it: raviolo | tortelli | tortelloni | mezzelune | cappellacci | girasoli | fagottini | ravioloni | caramelle di | caramelle ripiene | cjarsons | casunziei | bauletti | cappellotti | triangoli ripieni | raviolone | raviolacci | panciotti | bottoni | bottoncini | lunette | marubini | agnolini | scarpinocc | casonsei | cappelloni | tortellacci | triangoloni | quadroni | agnoli, ru: равиоли, uk: равіолі, bg: равиоли, el: ραβιόλι, ar: رافيولي, he: רביולי | רביולו | רביולוני | מצלונה | קפלצ'י | פגוטיני | קרמלה, zh: 意式饺子, ja: ラビオリ, ko: 라비올리, hi: रैवियोली, th: ราวิโอลี, en: raviolo | raviolini | caramelle | scarpinocc | casoncelli | casunziei | francobolli | doppio ravioli | girasoli | triangoli | fagottini | sacchetti | sacchettini | cappellacci | anolini | balanzoni | mezzaluna | mezzelune | rotolo | plin | fiocchi | occhi | tortelli | kreplach, de: teigtaschen | teigtasche | mezzalune | panzerotti, fr: barbajuan | barbajuans, tr: ravyoli, pt: raviole }
 
   tortellini:
     course: main
@@ -615,7 +615,7 @@ dishes:
     defining: egg pasta dough 170
     usual: pork 35, prosciutto 18, parmesan 24, cream 70
     occasional: breadcrumbs
-    names: { it: cappelletti, pt: capeletti | agnolini | agnoline | capeleti, ru: тортеллини, bg: тортелини, el: τορτελίνια, ar: تورتيليني, he: טורטליני | טורטלוני | קפלטי | טורטלי, cs: torteliny, ko: 토르텔리니, ja: トルテリーニ, zh: 意式馄饨, uk: тортеліні }
+    names: { it: cappelletti, pt: capeletti | agnolini | agnoline | capeleti | capelete, ru: тортеллини, bg: тортелини, el: τορτελίνια, ar: تورتيليني, he: טורטליני | טורטלוני | קפלטי | טורטלי, cs: torteliny, ko: 토르텔리니, ja: トルテリーニ, zh: 意式馄饨, uk: тортеліні }
 
   agnolotti:
     course: main
@@ -657,7 +657,7 @@ dishes:
     generic: true
     defining: potato 185
     usual: wheat flour 58, egg 16, butter 14, parmesan 12
-    names: { es: ñoquis, it: gnocchi di patate | gnocchetti | chicche | chicche di patate | gnocco, pt: nhoque, cs: noky, ru: ньокки, uk: ньокі, bg: ньоки, el: νιόκι, ar: نيوكي, he: ניוקי, zh: 意式土豆团子, ja: ニョッキ, ko: 뇨끼, th: ญ็อกกี, de: gnocchipfanne | gnocci, tr: niyokki }
+    names: { es: ñoquis, it: gnocchi di patate | gnocchetti | chicche | chicche di patate | gnocco | topini, pt: nhoque | inhoque, cs: noky, ru: ньокки, uk: ньокі, bg: ньоки, el: νιόκι, ar: نيوكي, he: ניוקי, zh: 意式土豆团子, ja: ニョッキ, ko: 뇨끼, th: ญ็อกกี, de: gnocchipfanne | gnocci, tr: niyokki }
 
   gnocchi alla sorrentina:
     like: gnocchi
@@ -832,7 +832,7 @@ dishes:
     defining: pizza dough 230
     usual: mozzarella 90, ham 50, tomato sauce 70, ricotta 40, mushroom 28, olive oil 7
     occasional: egg
-    names: { it: calzoni | cartocciata | pidone | pitone messinese, ru: кальцоне, bg: калцоне, el: καλτσόνε, ja: カルツォーネ, ko: 깔조네, uk: кальцоне, ar: كالزوني, he: קלצונה, th: คาลโซเน่, zh: 披萨饺, tr: kalzone }
+    names: { it: calzoni | cartocciata | pidone | pitone messinese, ru: кальцоне, bg: калцоне, el: καλτσόνε, ja: カルツォーネ, ko: 깔조네, uk: кальцоне, ar: كالزوني, he: קלצונה, th: คาลโซเน่, zh: 披萨饺, tr: kalzone, sv: halvinbakad | dubbelinbakad }
 
   ossobuco:
     course: main
@@ -1076,7 +1076,7 @@ dishes:
     course: dessert
     usual: ice 140, sugar 34, lemon juice 35
     occasional: almond, whipped cream
-    names: { it: granita siciliana, he: גרניטה, ko: 그라니타, ja: グラニータ | グラニテ, tr: karsambaç | karlama }
+    names: { it: granita siciliana | grattachecca | cremolata, he: גרניטה, ko: 그라니타, ja: グラニータ | グラニテ, tr: karsambaç | karlama }
 
   cassata:
     course: dessert
@@ -1084,7 +1084,7 @@ dishes:
     defining: ricotta 65, sponge 38, marzipan 24
     usual: sugar 22, candied fruit 16, chocolate chips 6
     occasional: pistachio
-    names: { it: cassata siciliana | cassatina | cassatelle | minne | minne di sant'agata, ja: カッサータ }
+    names: { it: cassata siciliana | cassatina | cassatelle | minne | minne di sant'agata | genovesi di erice, ja: カッサータ }
 
   torta caprese:
     course: dessert
@@ -1093,7 +1093,7 @@ dishes:
     defining: dark chocolate 28, almond 30
     usual: butter 23, sugar 23, egg 28
     occasional: wheat flour
-    names: { it: barozzi }
+    names: { it: barozzi | torta di nocciole | pan ducale }
 
   torta della nonna:
     course: dessert
@@ -1124,7 +1124,7 @@ dishes:
     english: ricotta shell pastry
     defining: wheat flour 36, ricotta 32
     usual: lard 14, semolina 9, sugar 15, egg 6, candied fruit 5
-    names: { it: sfogliatelle | sporcamuss | sporcamussi, ja: スフォリアテッラ }
+    names: { it: sfogliatelle | sporcamuss | sporcamussi | coda d'aragosta | code di aragosta | santarosa | aragostine, ja: スフォリアテッラ }
 
   zeppole:
     course: dessert
@@ -1142,7 +1142,7 @@ dishes:
     defining: wheat flour 26, almond 16
     usual: sugar 18, egg 11
     occasional: butter, dessert wine, hazelnut, pistachio
-    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli, ja: ビスコッティ, es: carquiñoles, he: קנטוצ'יני, ko: 비스코티, tr: selanik gevreği, ru: кантуччи | бискотти, uk: кантучі | біскоті }
+    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli | mostaccioli | mustaccioli | cavallucci | tegole valdostane | ossa dei morti | susamielli, ja: ビスコッティ, es: carquiñoles, he: קנטוצ'יני, ko: 비스코티, tr: selanik gevreği, ru: кантуччи | бискотти, uk: кантучі | біскоті }
 
   panettone:
     course: dessert
@@ -1374,7 +1374,7 @@ dishes:
     pieces: 2
     english: soft almond biscuits
     defining: almond 24, sugar 22, egg white 7
-    names: { it: paste di mandorla, el: αμυγδαλωτά | εργολάβοι }
+    names: { it: paste di mandorla | sospiri sardi | gueffus | frutta martorana | fior di mandorla, el: αμυγδαλωτά | εργολάβοι }
 
   panforte:
     course: dessert
@@ -1382,7 +1382,7 @@ dishes:
     english: fruit and nut cake
     defining: almond 17, candied fruit 22, honey 12
     usual: hazelnut 7, wheat flour 8, sugar 8
-    names: { it: panpepato | pampepato }
+    names: { it: panpepato | pampepato | certosino | pangiallo | spongata }
 
   delizia al limone:
     course: dessert
@@ -1578,7 +1578,7 @@ dishes:
     defining: wheat flour 42, honey 26
     usual: egg 20, butter 6, vegetable oil 13
     occasional: almond
-    names: { it: cicerchiata | pignolata | cartellate | castagnole | turdilli }
+    names: { it: cicerchiata | pignolata | cartellate | castagnole | turdilli | cenci | galani | bugie | purceddhruzzi }
 
   brutti ma buoni:
     course: dessert
@@ -1970,3 +1970,17 @@ dishes:
     english: langoustines baked with breadcrumbs
     defining: langoustine 130
     usual: breadcrumbs 20, olive oil 12, parmesan 6
+
+  reginelle:
+    course: dessert
+    english: Sicilian sesame biscuits
+    defining: wheat flour 30, sesame 10
+    usual: sugar 12, lard 8, egg 8, milk 4
+    names: { it: biscotti regina }
+
+  caffè leccese:
+    course: drink
+    english: iced espresso with almond syrup
+    defining: espresso 40, orgeat 30
+    usual: ice 60
+    names: { it: caffè salentino }

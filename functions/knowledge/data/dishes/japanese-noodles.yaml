@@ -105,7 +105,7 @@ dishes:
     defining: ramen noodles 230
     usual: okonomiyaki sauce 42, pork 55, cabbage 80, carrot 15, vegetable oil 16, pickled ginger 5
     occasional: bonito flakes, mayonnaise, squid, sesame
-    names: { en: yaki soba | yakisoba noodles, ru: якисоба, th: ยากิโซบะ, zh: 日式炒面, ja: 焼きそば | 焼そば | やきそば | ソース焼きそば, ko: 야끼소바 | 야키소바, pt: yakissoba | yaksoba, he: יאקיסובה, ar: ياكيسوبا, uk: якісоба, bg: якисоба, el: γιακισόμπα }
+    names: { en: yaki soba | yakisoba noodles, ru: якисоба, th: ยากิโซบะ, zh: 日式炒面, ja: 焼きそば | 焼そば | やきそば | ソース焼きそば, ko: 야끼소바 | 야키소바, pt: yakissoba | yaksoba | iaquissoba, he: יאקיסובה, ar: ياكيسوبا, uk: якісоба, bg: якисоба, el: γιακισόμπα }
   sobameshi:
     like: yakisoba
     english: fried noodles with rice

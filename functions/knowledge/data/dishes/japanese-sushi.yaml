@@ -7,7 +7,7 @@ dishes:
     main: salmon
     defining: sushi rice 40
     usual: salmon 26, wasabi 0.5, soy sauce 3
-    names: { en: nigiri sushi | nigirizushi, pt: niguiri, ru: нигири, uk: нігірі, he: ניגירי, zh: 握寿司, ja: 握り | にぎり | 握り寿司 | にぎり寿司, ko: 니기리, th: นิกิริ, ar: نيجيري, bg: нигири, el: νιγκίρι }
+    names: { en: nigiri sushi | nigirizushi, pt: niguiri | niguirizushi | niguri | temarizushi | temari, ru: нигири, uk: нігірі, he: ניגירי, zh: 握寿司, ja: 握り | にぎり | 握り寿司 | にぎり寿司, ko: 니기리, th: นิกิริ, ar: نيجيري, bg: нигири, el: νιγκίρι }
   sashimi:
     course: starter
     method: raw
@@ -15,7 +15,7 @@ dishes:
     pieces: 6
     main: tuna
     usual: tuna 95, daikon 20, soy sauce 8, wasabi 1.5
-    names: { es: sashimi, fr: sashimi, it: sashimi, de: sashimi, pt: sashimi, ru: сашими, uk: сашимі, bg: сашими, el: σασίμι, ar: ساشيمي, he: סשימי, th: ซาชิมิ | ซาซิมิ | ปลาดิบ, vi: sashimi, id: sashimi, zh: 刺身 | 生鱼片 | 鱼生, ja: 刺身 | 刺し身 | お刺身 | 刺し | 刺 | お造り | 造り | 薄造り | 活造り | 姿造り | 洗い | 昆布締め | 昆布〆 | さしみ | おつくり, ko: 사시미, tr: saşimi, en: usuzukuri }
+    names: { es: sashimi, fr: sashimi, it: sashimi, de: sashimi, pt: sashimi | ussuzukuri | sachimi | ussuzukury, ru: сашими, uk: сашимі, bg: сашими, el: σασίμι, ar: ساشيمي, he: סשימי, th: ซาชิมิ | ซาซิมิ | ปลาดิบ, vi: sashimi, id: sashimi, zh: 刺身 | 生鱼片 | 鱼生, ja: 刺身 | 刺し身 | お刺身 | 刺し | 刺 | お造り | 造り | 薄造り | 活造り | 姿造り | 洗い | 昆布締め | 昆布〆 | さしみ | おつくり, ko: 사시미, tr: saşimi, en: usuzukuri }
   sashimi platter:
     course: main
     method: raw
@@ -30,7 +30,7 @@ dishes:
     defining: sushi rice 230, tuna 38, salmon 38
     usual: shrimp 18, squid 14, yellowtail 20, tamagoyaki 22, salmon roe 8, nori 2, soy sauce 12, wasabi 2
     occasional: eel, sesame, scallop
-    names: { en: sushi moriawase | assorted sushi | sushi set | sushi combo | omakase, zh: 寿司拼盘, ja: 寿司盛り合わせ | にぎり盛り合わせ | 上にぎり | 特上にぎり, ko: 모듬초밥 | 모둠초밥, es: barco de sushi, pt: combinado | combinados | combo japa | combo sushi | barca de sushi | barca japonesa | barca do chef | barca de salmão, ru: суши-сет, uk: суші-сет, cs: sushi set, pl: zestaw sushi, bg: суши сет }
+    names: { en: sushi moriawase | assorted sushi | sushi set | sushi combo | omakase, zh: 寿司拼盘, ja: 寿司盛り合わせ | にぎり盛り合わせ | 上にぎり | 特上にぎり, ko: 모듬초밥 | 모둠초밥, es: barco de sushi, pt: combinado | combinados | combo japa | combo sushi | barca de sushi | barca japonesa | barca do chef | barca de salmão | moriawase, ru: суши-сет, uk: суші-сет, cs: sushi set, pl: zestaw sushi, bg: суши сет }
   maki:
     course: starter
     generic: true
@@ -39,7 +39,7 @@ dishes:
     defining: sushi rice 90, nori 1.5
     usual: cucumber 30, soy sauce 5
     occasional: sesame, wasabi
-    names: { en: hosomaki | maki roll | makizushi | maki sushi, pt: hossomaki, ru: маки, uk: макі | хосомакі, ar: ماكي, he: מאקי | הוסומאקי, ja: 巻き | 巻 | 細巻き | 細巻 | 巻き寿司 | 巻寿司 | 海苔巻き, nl: hoshomaki | hoso maki, pl: maki | hosomaki, cs: maki | hosomaki, th: มากิ | ข้าวห่อสาหร่าย, bg: маки | хосомаки, el: μάκι | χοσομάκι }
+    names: { en: hosomaki | maki roll | makizushi | maki sushi, pt: hossomaki | hossô | hosso | makimono | ebimaki | enrolado de alga, ru: маки, uk: макі | хосомакі, ar: ماكي, he: מאקי | הוסומאקי, ja: 巻き | 巻 | 細巻き | 細巻 | 巻き寿司 | 巻寿司 | 海苔巻き, nl: hoshomaki | hoso maki, pl: maki | hosomaki, cs: maki | hosomaki, th: มากิ | ข้าวห่อสาหร่าย, bg: маки | хосомаки, el: μάκι | χοσομάκι }
   sushi roll:
     course: main
     generic: true
@@ -48,7 +48,7 @@ dishes:
     defining: sushi rice 140, nori 2
     usual: salmon 45, avocado 25, cucumber 18, sesame 2, soy sauce 8
     occasional: mayonnaise, tobiko, surimi, cream cheese, tenkasu
-    names: { en: uramaki | inside out roll | inside-out | special roll, ru: ролл | роллы, uk: рол | роли | урамакі, zh: 寿司卷, ja: ロール寿司 | 裏巻き, ko: 스시롤, vi: sushi cuộn | cuộn sushi | insideout | inside out, es: uramaqui, nl: urumaki | ura maki, he: רול | אינסייד אאוט | אורמאקי | איי או | ספיישל רול, th: โรล, ar: أوراماكي | سوشي رول, bg: урамаки, el: ουραμάκι }
+    names: { en: uramaki | inside out roll | inside-out | special roll, ru: ролл | роллы, uk: рол | роли | урамакі, zh: 寿司卷, ja: ロール寿司 | 裏巻き, ko: 스시롤, vi: sushi cuộn | cuộn sushi | insideout | inside out, es: uramaqui, nl: urumaki | ura maki, he: רול | אינסייד אאוט | אורמאקי | איי או | ספיישל רול, th: โรล, ar: أوراماكي | سوشي رول, bg: урамаки, el: ουραμάκι, pt: acelgamaki }
   futomaki:
     course: main
     pieces: 8
@@ -76,7 +76,7 @@ dishes:
     defining: sushi rice 38, nori 1
     usual: salmon roe 20, soy sauce 3
     occasional: mayonnaise
-    names: { en: gunkan maki, ru: гункан, zh: 军舰, ja: 軍艦 | 軍艦巻き, pt: dyo | jhow | djow | jyo | joe | jow | joy, he: גונקן, ko: 군함 | 군함말이, uk: гункан, bg: гункан }
+    names: { en: gunkan maki, ru: гункан, zh: 军舰, ja: 軍艦 | 軍艦巻き, pt: dyo | jhow | djow | jyo | joe | jow | joy | djo | gunka | gunkam, he: גונקן, ko: 군함 | 군함말이, uk: гункан, bg: гункан }
   inari sushi:
     course: starter
     pieces: 3
@@ -211,7 +211,7 @@ dishes:
     defining: tempura batter 35, vegetable oil 16
     usual: eel sauce 12
     occasional: panko
-    names: { en: las vegas roll | vegas roll | godzilla roll, pt: hot roll | hot filadélfia | hot philadelphia | hot holl | hot rol | hots, ru: темпура ролл | жареный ролл | горячий ролл | суши-бургер | суши-дог | суши-пицца, uk: суші-бургер | суші-дог }
+    names: { en: las vegas roll | vegas roll | godzilla roll, pt: hot roll | hot filadélfia | hot philadelphia | hot holl | hot rol | hots | hot fila | hot dog de sushi | sushi frito | sushi dog, ru: темпура ролл | жареный ролл | горячий ролл | суши-бургер | суши-дог | суши-пицца, uk: суші-бургер | суші-дог }
   tataki:
     course: starter
     generic: true

@@ -90,7 +90,7 @@ dishes:
     main: beef
     usual: beef 170, zucchini 55, onion 45, bean sprouts 55, soy sauce 16, vegetable oil 12, butter 10
     occasional: sesame, yum yum sauce, shrimp
-    names: { en: hibachi | teppan, ru: тепаньяки, zh: 铁板烧, ja: 鉄板焼き | 鉄板焼, ko: 철판구이, th: เทปันยากิ | เทปัน, nl: tippan | tipan | ti pan | tie pan, he: טפניאקי, ar: تيبانياكي, uk: тепаньякі | теппан, el: τεπανιάκι }
+    names: { en: hibachi | teppan, ru: тепаньяки, zh: 铁板烧, ja: 鉄板焼き | 鉄板焼, ko: 철판구이, th: เทปันยากิ | เทปัน, nl: tippan | tipan | ti pan | tie pan, he: טפניאקי, ar: تيبانياكي, uk: тепаньякі | теппан, el: τεπανιάκι, pt: tepan | tepanyaki }
   teriyaki:
     course: main
     method: grilled
@@ -122,7 +122,7 @@ dishes:
     pieces: 4
     defining: shrimp 90, tempura batter 50, vegetable oil 20
     usual: mentsuyu 35
-    names: { en: ebi tempura | prawn tempura | tempura shrimp | tempura prawn | ebiten | goong tod | goong chup pang tod, ja: 海老天 | えび天 | エビ天 | 海老の天ぷら, ko: 새우튀김 | 에비텐, ru: эби темпура, uk: ебі темпура }
+    names: { en: ebi tempura | prawn tempura | tempura shrimp | tempura prawn | ebiten | goong tod | goong chup pang tod, ja: 海老天 | えび天 | エビ天 | 海老の天ぷら, ko: 새우튀김 | 에비텐, ru: эби темпура, uk: ебі темпура, pt: ebitem }
   kakiage:
     course: starter
     method: deep-fried
@@ -139,7 +139,7 @@ dishes:
     defining: vegetable oil 16
     usual: chicken thigh 160, potato starch 16, wheat flour 7, soy sauce 12, sake 6, ginger 3, garlic 2
     occasional: egg, sesame oil, mayonnaise
-    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ | せんざんき, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage, he: קראגה | קראאגה, zh: 唐扬, uk: карааге }
+    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ | せんざんき, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage, he: קראגה | קראאגה, zh: 唐扬, uk: карааге, pt: karaguê | karaaguê }
   tonkatsu:
     course: main
     method: deep-fried
@@ -197,7 +197,7 @@ dishes:
     defining: potato 110, panko coating 40
     usual: ground beef 20, onion 18, vegetable oil 18, tonkatsu sauce 14
     occasional: butter
-    names: { zh: 可乐饼, ja: コロッケ, ko: 고로케 | 고로께 | 코로케, th: โคโรเกะ | โคร็อกเกะ | คร็อกเก้ | โครอกเกะ }
+    names: { zh: 可乐饼, ja: コロッケ, ko: 고로케 | 고로께 | 코로케, th: โคโรเกะ | โคร็อกเกะ | คร็อกเก้ | โครอกเกะ, pt: korokê | coroquê }
   cream korokke:
     course: starter
     method: deep-fried
@@ -503,7 +503,7 @@ dishes:
     defining: dumpling wrapper 50
     usual: ground pork 55, cabbage 45, garlic chives 8, garlic 2, soy sauce 10, sesame oil 3, vegetable oil 7
     occasional: oyster sauce, egg, chicken
-    names: { en: gyouza | gyosa, it: ravioli giapponesi, pt: guioza, ru: гёдза | гедза, uk: гьоза, he: גיוזה, th: เกี๊ยวซ่า, zh: 日式煎饺, ja: 餃子 | ぎょうざ | ギョーザ | ギョウザ | 焼き餃子 | 焼餃子 | 羽根つき餃子 | 羽根付き餃子, ko: 교자 | 야끼만두 | 야키만두 | 야끼교자, bg: гьоза, el: γκιόζα, ar: جيوزا, hi: ग्योज़ा }
+    names: { en: gyouza | gyosa, it: ravioli giapponesi, pt: guioza | guiosa, ru: гёдза | гедза, uk: гьоза, he: גיוזה, th: เกี๊ยวซ่า, zh: 日式煎饺, ja: 餃子 | ぎょうざ | ギョーザ | ギョウザ | 焼き餃子 | 焼餃子 | 羽根つき餃子 | 羽根付き餃子, ko: 교자 | 야끼만두 | 야키만두 | 야끼교자, bg: гьоза, el: γκιόζα, ar: جيوزا, hi: ग्योज़ा }
   okonomiyaki:
     course: main
     method: pan-fried

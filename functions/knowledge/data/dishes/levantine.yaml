@@ -28,7 +28,7 @@ dishes:
     defining: eggplant 150
     usual: tahini 20, lemon juice 10, olive oil 10, garlic 2, salt 1.3
     occasional: yogurt, walnut, mayonnaise
-    names: { en: baba ganoush | baba ghanouj | babaganoush | baba ganouj | eggplant dip | aubergine dip | smoked eggplant dip | smoky aubergine dip, ru: бабагануш, tr: babagannuş | abagannuş | patlıcan salatası | abugannuş | patlıcan ezme | babaganuş, ar: بابا غنوج | سلطة الراهب | بابا غنوش, he: באבא גנוש | חציל בטחינה | בבא גנוש, ja: ババガヌーシュ, sv: aubergineröra, pt: babaganuche | babaganush | babaganoush | baba ganuche | pasta de berinjela, bg: баба гануш, uk: бабагануш, el: μπαμπαγκανούς }
+    names: { en: baba ganoush | baba ghanouj | babaganoush | baba ganouj | eggplant dip | aubergine dip | smoked eggplant dip | smoky aubergine dip, ru: бабагануш, tr: babagannuş | abagannuş | patlıcan salatası | abugannuş | patlıcan ezme | babaganuş, ar: بابا غنوج | سلطة الراهب | بابا غنوش, he: באבא גנוש | חציל בטחינה | בבא גנוש, ja: ババガヌーシュ, sv: aubergineröra, pt: babaganuche | babaganush | babaganoush | baba ganuche | pasta de berinjela | babaganuj, bg: баба гануш, uk: бабагануш, el: μπαμπαγκανούς }
   moutabal:
     like: baba ghanoush
     english: eggplant and tahini dip
@@ -61,7 +61,7 @@ dishes:
     english: salad with toasted pita
     defining: pita 28, lettuce 70
     usual: tomato 60, cucumber 55, radish 18, sumac 2, olive oil 18, lemon juice 12, pomegranate molasses 6, salt 1
-    names: { en: fattouch | fatoush | fattoush salad, ru: фаттуш, ar: فتوش, he: פטוש | פאטוש, tr: fettuş, uk: фатуш, bg: фатуш, el: φατούς }
+    names: { en: fattouch | fatoush | fattoush salad, ru: фаттуш, ar: فتوش, he: פטוש | פאטוש, tr: fettuş, uk: фатуш, bg: фатуш, el: φατούς, pt: fatuche | fatouche }
   arabic salad:
     course: salad
     method: raw
@@ -178,7 +178,7 @@ dishes:
     defining: shawarma marinade 22
     usual: chicken thigh 140, pita 80, toum 18, tahini sauce 16, pickle 22, tomato 28
     occasional: french fries, amba
-    names: { en: shawerma | shwarma | schawarma | shoarma | sharwama, es: shawarma, fr: chawarma, it: shawarma, de: schawarma, pt: shawarma, nl: shoarma, sv: shawarma, pl: szawarma | shoarma, ru: шаурма | шаверма, uk: шаурма, ar: شاورما | كص | گص, he: שווארמה | שוארמה, hi: शवरमा, id: shawarma, ms: shawarma, zh: 沙威玛, ja: シャワルマ, bg: шаурма, el: σαουάρμα, th: ชาวาร์มา, ko: 샤와르마, cs: šavarma | šaorma, tr: şavurma }
+    names: { en: shawerma | shwarma | schawarma | shoarma | sharwama, es: shawarma, fr: chawarma, it: shawarma, de: schawarma, pt: shawarma | chauarma | xauarma | churrasco grego, nl: shoarma, sv: shawarma, pl: szawarma | shoarma, ru: шаурма | шаверма, uk: шаурма, ar: شاورما | كص | گص, he: שווארמה | שוארמה, hi: शवरमा, id: shawarma, ms: shawarma, zh: 沙威玛, ja: シャワルマ, bg: шаурма, el: σαουάρμα, th: ชาวาร์มา, ko: 샤와르마, cs: šavarma | šaorma, tr: şavurma }
   shish tawook:
     course: main
     method: grilled
@@ -195,7 +195,7 @@ dishes:
     english: spiced minced meat skewers
     usual: ground lamb 180, onion 35, parsley 9, baharat 2, salt 2.2, pita 40, tahini sauce 22
     occasional: breadcrumbs, egg, pine nut, yogurt
-    names: { en: kafta | kefta | kofta kebab | kufta, es: kofta, fr: kefta, pt: kafta, ru: кюфта, ar: كفتة | كفته | طرب | كباب حلبي | كباب هندي | كباب خشخاش, ja: コフタ, he: קבבונים | כופתה טלה | קופתה | קבב חלבי, uk: кефта | кюфта }
+    names: { en: kafta | kefta | kofta kebab | kufta, es: kofta, fr: kefta, pt: kafta | cafta, ru: кюфта, ar: كفتة | كفته | طرب | كباب حلبي | كباب هندي | كباب خشخاش, ja: コフタ, he: קבבונים | כופתה טלה | קופתה | קבב חלבי, uk: кефта | кюфта }
   arabic mixed grill:
     course: main
     method: grilled

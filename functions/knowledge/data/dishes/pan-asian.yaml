@@ -28,7 +28,7 @@ dishes:
     defining: rice 300, vegetable oil 22
     usual: egg 50, soy sauce 12, scallion 10, pea 20, carrot 20, chicken 50, salt 1
     occasional: sesame oil, oyster sauce, shrimp, ham, fish sauce
-    names: { en: chahan | chao fan, es: arroz frito, fr: riz sauté | riz frit, it: riso saltato | riso fritto, de: gebratener reis | bratreis, pt: arroz frito | yakimeshi | yakimeshy | yakimesh | yameshi | arroz chop suey | arroz xau xau | risoto chop suey, nl: gebakken rijst, sv: stekt ris, pl: ryż smażony | smażony ryż, cs: smažená rýže | opékaná rýže | restovaná rýže, ru: жареный рис | тяхан | чахан, uk: смажений рис | тяхан | чахан, bg: пържен ориз, el: τηγανητό ρύζι, tr: çin pilavı | kızarmış pilav, ar: أرز مقلي, he: אורז מוקפץ | אורז מטוגן, hi: फ्राइड राइस | फ्राईड राईस | फ्राई राइस, zh: 炒饭, ja: チャーハン | 炒飯 | 焼き飯 | 焼飯 | 焼きめし | 焼めし | やきめし | 半チャン | 半ちゃん, ko: 볶음밥, th: ชาฮัง | ชาฮัน }
+    names: { en: chahan | chao fan, es: arroz frito, fr: riz sauté | riz frit, it: riso saltato | riso fritto, de: gebratener reis | bratreis, pt: arroz frito | yakimeshi | yakimeshy | yakimesh | yameshi | arroz chop suey | arroz xau xau | risoto chop suey | risoto chinês, nl: gebakken rijst, sv: stekt ris, pl: ryż smażony | smażony ryż, cs: smažená rýže | opékaná rýže | restovaná rýže, ru: жареный рис | тяхан | чахан, uk: смажений рис | тяхан | чахан, bg: пържен ориз, el: τηγανητό ρύζι, tr: çin pilavı | kızarmış pilav, ar: أرز مقلي, he: אורז מוקפץ | אורז מטוגן, hi: फ्राइड राइस | फ्राईड राईस | फ्राई राइस, zh: 炒饭, ja: チャーハン | 炒飯 | 焼き飯 | 焼飯 | 焼きめし | 焼めし | やきめし | 半チャン | 半ちゃん, ko: 볶음밥, th: ชาฮัง | ชาฮัน }
   fried noodles:
     course: main
     method: stir-fried
@@ -56,7 +56,7 @@ dishes:
     defining: spring roll wrapper 45, vegetable oil 16
     usual: cabbage 50, carrot 20, glass noodles 18, soy sauce 4, sesame oil 1
     occasional: ground pork, egg, oyster sauce, shrimp, shiitake, celery, peanut
-    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll | kroepia, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול | נאמס | נאם | ספרינג רולס, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ | สปริงโรล, id: lumpia | lumpia goreng | lunpia, ms: popia goreng | popia | popiah goreng, zh: 春卷 | 丝娃娃, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
+    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho | harumake, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll | kroepia, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול | נאמס | נאם | ספרינג רולס, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ | สปริงโรล, id: lumpia | lumpia goreng | lunpia, ms: popia goreng | popia | popiah goreng, zh: 春卷 | 丝娃娃, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
   sushi:
     course: main
     generic: true
@@ -65,7 +65,7 @@ dishes:
     defining: sushi rice 170
     usual: salmon 60, nori 3, soy sauce 10, wasabi 2, pickled ginger 8
     occasional: shrimp, surimi, sesame, mayonnaise, egg
-    names: { es: sushi | maki mixto | maki variado | makis variados | maki surtido, fr: sushi, it: sushi, de: sushi, pt: sushi | sushi dog | sushirrito | batera | baterá, nl: sushi, sv: sushi, pl: sushi, cs: sushi | suši, ru: суши, uk: суші, bg: суши, el: σούσι, tr: suşi, ar: سوشي, he: סושי, hi: सुशी, th: ซูชิ | ข้าวปั้น | ซูซิ, vi: sushi, id: sushi, ms: sushi, zh: 寿司, ja: 寿司 | 鮨 | すし | 寿し | ずし, ko: 초밥 | 스시 }
+    names: { es: sushi | maki mixto | maki variado | makis variados | maki surtido, fr: sushi, it: sushi, de: sushi, pt: sushi | sushirrito | batera | baterá, nl: sushi, sv: sushi, pl: sushi, cs: sushi | suši, ru: суши, uk: суші, bg: суши, el: σούσι, tr: suşi, ar: سوشي, he: סושי, hi: सुशी, th: ซูชิ | ข้าวปั้น | ซูซิ, vi: sushi, id: sushi, ms: sushi, zh: 寿司, ja: 寿司 | 鮨 | すし | 寿し | ずし, ko: 초밥 | 스시 }
   kebab:
     course: main
     method: grilled
@@ -103,7 +103,7 @@ dishes:
     defining: bao dough 110
     usual: pork 70, soy sauce 6, scallion 6, sesame oil 2, sugar 3
     occasional: oyster sauce, hoisin sauce, egg, peanut, mayonnaise
-    names: { en: bao bun | baozi | steamed bun | hirata bun | pau | siopao | bau, es: pan bao, fr: brioche vapeur, de: bao, ru: бао | баоцзы, th: ซาลาเปา | เปา, vi: bánh bao, id: bakpao | bakpau | bapao | pao, ms: pau, zh: 包子 | 包 | 大包, ja: 中華まん | 肉まん | 豚まん | まん, ko: 왕만두, he: באן | באנים | באו, nl: bapao | bapau, ar: باو, uk: бао, bg: бао, el: μπάο, pl: bułeczki bao, cs: bao bulky }
+    names: { en: bao bun | baozi | steamed bun | hirata bun | pau | siopao | bau, es: pan bao, fr: brioche vapeur, de: bao, ru: бао | баоцзы, th: ซาลาเปา | เปา, vi: bánh bao, id: bakpao | bakpau | bapao | pao, ms: pau, zh: 包子 | 包 | 大包, ja: 中華まん | 肉まん | 豚まん | まん, ko: 왕만두, he: באן | באנים | באו, nl: bapao | bapau, ar: باو, uk: бао, bg: бао, el: μπάο, pl: bułeczki bao, cs: bao bulky, pt: nikuman | pão chinês }
   mixed vegetable stir-fry:
     course: main
     method: stir-fried
@@ -117,7 +117,7 @@ dishes:
     defining: tapioca starch 20, shrimp 5, vegetable oil 10
     usual: salt 1, sugar 1
     occasional: wheat flour, egg, fish
-    names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi | nuvole di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง | ข้าวเกรียบ, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy, pl: chipsy krewetkowe | prażynki krewetkowe, ru: креветочные чипсы, bg: чипс от скариди, he: קרופוק, tr: karides cipsi | karides krakeri, uk: креветкові чіпси, el: τσιπς γαρίδας }
+    names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi | nuvole di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง | ข้าวเกรียบ, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy, pl: chipsy krewetkowe | prażynki krewetkowe, ru: креветочные чипсы, bg: чипс от скариди, he: קרופוק, tr: karides cipsi | karides krakeri, uk: креветкові чіпси, el: τσιπς γαρίδας, pt: hóstias de camarão | mandiopã }
   coconut rice:
     course: side
     method: steamed

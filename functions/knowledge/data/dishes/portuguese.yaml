@@ -210,7 +210,7 @@ dishes:
     english: Portuguese custard tart
     defining: puff pastry 26, egg yolk 12, milk 30
     usual: sugar 14, wheat flour 2
-    names: { en: portuguese custard tart | portuguese tart, pt: pastéis de nata | pastel de belém }
+    names: { en: portuguese custard tart | portuguese tart, pt: pastéis de nata | pastel de belém | pastel de tentúgal | jesuíta }
 
   serradura:
     course: dessert

@@ -240,7 +240,7 @@ dishes:
     defining: tomato 140, bell pepper 50
     usual: cucumber 50, onion 25, olive oil 17, wine vinegar 7, salt 1.5
     occasional: canned tuna, egg
-    names: { es: trampó | picadillo de tomate | piriñaca }
+    names: { es: trampó | picadillo de tomate | piriñaca | zorongollo }
 
   escalivada:
     course: starter
@@ -509,7 +509,7 @@ dishes:
     english: chickpea and meat stew
     defining: chickpea 170
     usual: beef shank 80, chorizo 42, blood sausage 32, pork belly 36, chicken 50, cabbage 75, potato 75, beef stock 170, vermicelli 40, salt 1
-    names: { es: cocido completo | puchero | cocido montañés }
+    names: { es: cocido completo | puchero | cocido montañés | pote | cocido maragato }
 
   fabada:
     course: main
@@ -543,7 +543,7 @@ dishes:
     defining: tomato 100, zucchini 75, bell pepper 60
     usual: onion 38, olive oil 19, salt 2.5
     occasional: egg
-    names: { es: pisto manchego | samfaina | tumbet }
+    names: { es: pisto manchego | samfaina | tumbet | sanfaina | alboronía }
 
   menestra:
     course: main

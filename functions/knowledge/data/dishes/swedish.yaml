@@ -24,7 +24,7 @@ dishes:
     defining: shrimp 85, mayonnaise 30
     usual: crème fraîche 20, dill 2, fish roe 7
     occasional: dijon mustard, surimi
-    names: { sv: skagen | räkröra }
+    names: { sv: skagen | räkröra | havsröra | västkuströra | smögenröra | skaldjursröra | kräftröra }
 
   toast skagen:
     course: starter
@@ -61,7 +61,7 @@ dishes:
     english: meat and potato hash
     defining: potato 230
     usual: beef 65, sausage 55, onion 45, egg 52, beet 42, butter 18
-    names: { en: biksemad, sv: pytt i panna | pytt | oxpytt | krögarpytt | pytt bellman }
+    names: { en: biksemad, sv: pytt i panna | pytt | oxpytt | krögarpytt | pytt bellman | hänt i veckan }
 
   biff rydberg:
     course: main
@@ -94,7 +94,7 @@ dishes:
     defining: meatball mix 175
     usual: onion 60, gravy 90, potato 180, butter 13
     occasional: cream
-    names: { en: hakkebøf, sv: färsbiff | färsbiffar | järpar | oxjärpar | järpe | kalvjärpar | pannbiffar | nötfärsbiff | nötfärsbiffar | oxfärsbiff | viltfärsbiff | älgfärsbiff | kycklingfärsbiff | lammfärsbiff }
+    names: { en: hakkebøf, sv: färsbiff | färsbiffar | järpar | oxjärpar | järpe | kalvjärpar | pannbiffar | nötfärsbiff | nötfärsbiffar | oxfärsbiff | viltfärsbiff | älgfärsbiff | kycklingfärsbiff | lammfärsbiff | hackebiff | herrgårdsbiff | krögarbiff | persiljebiff }
 
   raggmunk:
     course: main
@@ -118,7 +118,7 @@ dishes:
     english: pork-filled potato dumplings
     defining: potato 230, wheat flour 48
     usual: pork belly 60, onion 24, egg 16, butter 18, lingonberry 28, salt 1
-    names: { en: raspeballer, sv: palt | pitepalt | kroppkaka }
+    names: { en: raspeballer, sv: palt | pitepalt | kroppkaka | kams }
 
   kalops:
     course: main
@@ -171,7 +171,7 @@ dishes:
     english: sour barley sausage
     defining: pork sausage 140, barley 28
     usual: potato 180, bechamel 90, beet 40
-    names: { sv: isterband }
+    names: { sv: isterband | grynkorv }
 
   flygande jakob:
     course: main
@@ -267,7 +267,7 @@ dishes:
     defining: sweet yeast dough 72, cinnamon 1.5
     usual: butter 9, sugar 10, cardamom 0.3
     occasional: almond
-    names: { en: cardamom bun | korvapuusti | kanelsnegl, sv: kanelbullar | kardemummabulle | kanelknut | kardemummaknut | kanelsnurra }
+    names: { en: cardamom bun | korvapuusti | kanelsnegl, sv: kanelbullar | kardemummabulle | kanelknut | kardemummaknut | kanelsnurra | vaniljbulle | solbulle | vetelängd | giffel | gifflar | kringla }
 
   semla:
     course: dessert
@@ -310,7 +310,7 @@ dishes:
     english: almond caramel cake
     defining: sponge 62, almond 14
     usual: caramel sauce 20
-    names: { sv: mazarin }
+    names: { sv: mazarin | polyné | toscabit | toscabulle | oscarstårta | schwarzwaldtårta }
 
   fläsklägg med rotmos:
     course: main
@@ -347,7 +347,7 @@ dishes:
     english: oven pancake with pork
     defining: milk 190, egg 70, wheat flour 58
     usual: pork belly 48, lingonberry 30, salt 2
-    names: { sv: fläskpannkaka | äggakaka }
+    names: { sv: fläskpannkaka | äggakaka | kolbulle }
 
   struva:
     course: dessert
@@ -611,3 +611,43 @@ dishes:
     english: fruit baked under white chocolate
     defining: strawberry 55, kiwi 40, banana 45, white chocolate 30
     usual: ice cream 50
+
+  mandelmussla:
+    course: dessert
+    english: almond tartlet shell
+    defining: wheat flour 22, almond 12, butter 18
+    usual: sugar 10, egg 5
+    names: { sv: mandelmusslor | mandelform | finska pinnar | bondkaka }
+
+  knäck:
+    course: dessert
+    english: Swedish almond toffee
+    defining: golden syrup 14, sugar 14, cream 14
+    usual: almond 7
+
+  sillsallad:
+    course: salad
+    english: herring and beetroot salad
+    defining: herring 50, beet 60
+    usual: potato 50, apple 25, onion 10, sour cream 20, egg 15
+    names: { sv: sillsallad }
+
+  mandelfisk:
+    course: main
+    method: baked
+    english: fish baked with almonds
+    main: white fish
+    defining: white fish 170, almond 18
+    usual: butter 14, breadcrumbs 12, cream 40, salt 1
+    names: { sv: mandelfisk | mandeltorsk }
+
+  gräddgryta:
+    course: main
+    method: stewed
+    english: creamy stew
+    main: pork
+    generic: true
+    defining: cream 90
+    usual: pork 160, onion 35, vegetable stock 60, butter 8, wheat flour 6, salt 1
+    occasional: soy sauce, mustard
+    names: { sv: gräddgryta | paprikagryta | fläskfilégryta | kasslergryta | korvgryta | kebabgryta }

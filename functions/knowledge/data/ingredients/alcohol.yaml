@@ -16,7 +16,7 @@ beer:
   allergens: [gluten]
   tags: [grain]
   serving: 400
-  names: { en: draft beer | draught beer | craft beer | bottled beer | cerveza | birra | bier, es: cerveza | caña | chela | tercio | botellín, fr: bière | pression | galopin | demi pêche | demi fraise | demi pression | demi sirop, it: birra, de: bier | fassbier | biere | kräusen, pt: cerveja | chope | chopp | imperial, nl: bier | biertje | pintje | bokbier, sv: öl | fatöl | starköl, pl: piwo | piwny | piwie, cs: pivo | pivní | pivě, ru: пиво | пивной, uk: пиво | пивний, bg: бира | бирен, el: μπύρα | μπίρα, tr: bira | pilsen | tuborg | bomonti, ar: بيرة | جعة, he: בירה | גולדסטאר | מכבי | טובורג, hi: बीयर | बियर, th: เบียร์, vi: bia | bia tươi | bia sài gòn | bia hà nội | bia tiger | huda | larue | tiger | tiger bạc, id: bir | bintang, ms: bir, zh: 啤酒 | 生啤 | 扎啤 | 啤, ja: ビール | 生ビール | 麦酒 | 中ジョッキ | 生中 | 瓶ビール | 中生 | ビア | 生大 | 中瓶 | 大瓶, ko: 맥주 | 생맥주 | 병맥주 | 소맥 | 생맥 | 병맥 | 캔맥 }
+  names: { en: draft beer | draught beer | craft beer | bottled beer | cerveza | birra | bier, es: cerveza | caña | chela | tercio | botellín | zurito | quinto de cerveza, fr: bière | pression | galopin | demi pêche | demi fraise | demi pression | demi sirop, it: birra, de: bier | fassbier | biere | kräusen, pt: cerveja | chope | chopp | imperial | breja, nl: bier | biertje | pintje | bokbier, sv: öl | fatöl | starköl, pl: piwo | piwny | piwie, cs: pivo | pivní | pivě, ru: пиво | пивной, uk: пиво | пивний, bg: бира | бирен, el: μπύρα | μπίρα, tr: bira | pilsen | tuborg | bomonti, ar: بيرة | جعة, he: בירה | גולדסטאר | מכבי | טובורג, hi: बीयर | बियर, th: เบียร์, vi: bia | bia tươi | bia sài gòn | bia hà nội | bia tiger | huda | larue | tiger | tiger bạc, id: bir | bintang, ms: bir, zh: 啤酒 | 生啤 | 扎啤 | 啤, ja: ビール | 生ビール | 麦酒 | 中ジョッキ | 生中 | 瓶ビール | 中生 | ビア | 生大 | 中瓶 | 大瓶, ko: 맥주 | 생맥주 | 병맥주 | 소맥 | 생맥 | 병맥 | 캔맥 }
 
 lager:
   is: beer
@@ -78,7 +78,7 @@ mead:
   sometimes: [sulphites]
   tags: [honey]
   serving: 150
-  names: { en: honey wine | tej, de: met | honigwein, pl: miód pitny, cs: medovina, ru: медовуха, uk: медовуха, fr: chouchen | hydromel, bg: медовина, el: υδρόμελι }
+  names: { en: honey wine | tej, de: met | honigwein, pl: miód pitny, cs: medovina, ru: медовуха, uk: медовуха, fr: chouchen | hydromel, bg: медовина, el: υδρόμελι, pt: hidromel }
 
 hard seltzer:
   is: alcohol
@@ -94,7 +94,7 @@ wine:
   per100g: { kcal: 83, protein: 0.1, carb: 2.7, fat: 0, fibre: 0, sugar: 0.8, sodium: 5, alcohol: 10.3 }
   allergens: [sulphites]
   serving: 150
-  names: { en: house wine | table wine | vino | natural wine | orange wine, es: vino, fr: vin, it: vino | vini, de: wein | imiglykos | makedonikos | schoppen | viertele | demestica, pt: vinho | catuaba | jurupinga | jeropiga | vinho suave | vinho da casa, nl: wijn, sv: vin, pl: wino | winny | winie, cs: víno | vinný | víně, ru: вино | винный, uk: вино | винний, bg: вино | винен, el: κρασί | κρασάτο | οίνος, tr: şarap | şarabı, ar: نبيذ, he: יין, hi: वाइन, th: ไวน์, vi: rượu vang | vang, id: minuman anggur, ms: wain, zh: 葡萄酒, ja: ワイン, ko: 와인 | 포도주 }
+  names: { en: house wine | table wine | vino | natural wine | orange wine, es: vino, fr: vin, it: vino | vini | lacryma christi | pallagrello | monica di sardegna | sassella | schiava | ribolla | vitovska | verdeca, de: wein | imiglykos | makedonikos | schoppen | viertele | demestica, pt: vinho | catuaba | jurupinga | jeropiga | vinho suave | vinho da casa, nl: wijn, sv: vin, pl: wino | winny | winie, cs: víno | vinný | víně, ru: вино | винный, uk: вино | винний, bg: вино | винен, el: κρασί | κρασάτο | οίνος, tr: şarap | şarabı, ar: نبيذ, he: יין, hi: वाइन, th: ไวน์, vi: rượu vang | vang, id: minuman anggur, ms: wain, zh: 葡萄酒, ja: ワイン, ko: 와인 | 포도주 }
 
 red wine:
   is: wine
@@ -119,7 +119,7 @@ sparkling wine:
   usda: 93401005
   per100g: { kcal: 75, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 9.5 }
   serving: 125
-  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine | trento doc | trentodoc | metodo classico | millesimato | valdobbiadene | cartizze | satèn | alta langa | durello | pignoletto | brachetto, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое | асти | креман | ламбруско, uk: ігристе | асті | ламбруско | фраголіно, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ, bg: пенливо вино, cs: sekt | šumivé víno, pl: wino musujące, el: αφρώδης οίνος | αφρώδης | αφρώδες κρασί, tr: köpüklü şarap, he: קאווה | למברוסקו | יין מבעבע | ספומנטה | קווה, ko: 스파클링와인 }
+  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine | trento doc | trentodoc | metodo classico | millesimato | valdobbiadene | cartizze | satèn | alta langa | durello | pignoletto | brachetto, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое | асти | креман | ламбруско, uk: ігристе | асті | ламбруско | фраголіно, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ, bg: пенливо вино, cs: sekt | šumivé víno, pl: wino musujące, el: αφρώδης οίνος | αφρώδης | αφρώδες κρασί, tr: köpüklü şarap, he: קאווה | למברוסקו | יין מבעבע | ספומנטה | קווה, ko: 스파클링와인, nl: bubbels }
 
 champagne:
   is: sparkling wine
@@ -238,7 +238,7 @@ dessert wine:
   per100g: { kcal: 160, protein: 0.2, carb: 13.7, fat: 0, fibre: 0, sugar: 7.8, sodium: 9, alcohol: 15.3 }
   tags: [fodmap]
   serving: 75
-  names: { en: sweet wine | sauternes | vin santo | ice wine | tokaji | passito | fortified wine, es: vino dulce, it: passito | vin santo | zibibbo | recioto | sciacchetrà | picolit | ramandolo | malvasia delle lipari | aleatico, de: süßwein | eiswein | mavrodaphne | samos | beerenauslese | trockenbeerenauslese, fr: banyuls | pineau | floc | floc de gascogne | pommeau | monbazillac | jurançon | coteaux du layon | loupiac | maury | rivesaltes | macvin | ratafia | vendanges tardives | beaumes-de-venise | pacherenc | vin de paille, he: יין קינוח, el: μαυροδάφνη | κουμανδαρία | βινσάντο, ru: десертное вино, cs: tokajské }
+  names: { en: sweet wine | sauternes | vin santo | ice wine | tokaji | passito | fortified wine, es: vino dulce, it: passito | vin santo | zibibbo | recioto | sciacchetrà | picolit | ramandolo | malvasia delle lipari | aleatico | torcolato, de: süßwein | eiswein | mavrodaphne | samos | beerenauslese | trockenbeerenauslese, fr: banyuls | pineau | floc | floc de gascogne | pommeau | monbazillac | jurançon | coteaux du layon | loupiac | maury | rivesaltes | macvin | ratafia | vendanges tardives | beaumes-de-venise | pacherenc | vin de paille, he: יין קינוח, el: μαυροδάφνη | κουμανδαρία | βινσάντο, ru: десертное вино, cs: tokajské, pt: colheita tardia }
 
 port:
   is: dessert wine
@@ -281,7 +281,7 @@ sake:
   per100g: { kcal: 134, protein: 0.5, carb: 5, fat: 0, fibre: 0, sugar: 0, sodium: 2, alcohol: 16 }
   tags: [grain]
   serving: 150
-  names: { en: rice wine | nihonshu | junmai | ginjo | daiginjo | nigori | honjozo, de: reiswein, ru: саке, th: สาเก, vi: rượu gạo | rượu nếp | cơm rượu | rượu sake | hèm, zh: 清酒 | 米酒, ja: 日本酒 | 酒 | 地酒 | 冷酒 | 熱燗 | 純米 | 吟醸 | 酒粕 | 大吟醸 | 純米酒 | 本醸造 | 獺祭 | 八海山 | 久保田 | 十四代 | 浦霞 | 田酒 | 黒龍 | 月桂冠 | 白鶴 | 菊正宗 | 大関 | 松竹梅 | どぶろく | にごり酒 | 上撰 | ぬる燗 | 燗酒, ko: 사케 | 청주 | 정종 | 청하 | 도쿠리, fr: saké, he: סאקה, uk: саке, bg: саке, el: σάκε }
+  names: { en: rice wine | nihonshu | junmai | ginjo | daiginjo | nigori | honjozo, de: reiswein, ru: саке, th: สาเก, vi: rượu gạo | rượu nếp | cơm rượu | rượu sake | hèm, zh: 清酒 | 米酒, ja: 日本酒 | 酒 | 地酒 | 冷酒 | 熱燗 | 純米 | 吟醸 | 酒粕 | 大吟醸 | 純米酒 | 本醸造 | 獺祭 | 八海山 | 久保田 | 十四代 | 浦霞 | 田酒 | 黒龍 | 月桂冠 | 白鶴 | 菊正宗 | 大関 | 松竹梅 | どぶろく | にごり酒 | 上撰 | ぬる燗 | 燗酒, ko: 사케 | 청주 | 정종 | 청하 | 도쿠리, fr: saké, he: סאקה, uk: саке, bg: саке, el: σάκε, pt: saquê }
 
 plum wine:
   is: alcohol
@@ -315,7 +315,7 @@ spirits:
   is: alcohol
   usda: 174815
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33 }
-  names: { en: liquor | hard liquor | aguardiente | aquavit | akvavit | moonshine | arrack, es: aguardiente | orujo, fr: eau-de-vie, de: schnaps | korn | spirituosen | enzian | zirbe | zirbenschnaps | bärwurz | blutwurz | doppelkorn | steinhäger, pt: aguardente | destilado | destilados | steinhaeger | tiquira, nl: jenever, sv: snaps | brännvin, pl: nalewka, ru: самогон | настойка, uk: самогон | настоянка, th: เหล้า, vi: rượu đế | rượu ngô | rượu thuốc, zh: 洋酒, cs: pálenka | destilát, bg: концентрат, el: απόσταγμα, it: distillati | distillato | superalcolici | acquavite }
+  names: { en: liquor | hard liquor | aguardiente | aquavit | akvavit | moonshine | arrack, es: aguardiente | orujo, fr: eau-de-vie, de: schnaps | korn | spirituosen | enzian | zirbe | zirbenschnaps | bärwurz | blutwurz | doppelkorn | steinhäger, pt: aguardente | destilado | destilados | steinhaeger | tiquira, nl: jenever | korenwijn | jonge klare | kopstoot, sv: snaps | brännvin | nubbe, pl: nalewka, ru: самогон | настойка, uk: самогон | настоянка, th: เหล้า, vi: rượu đế | rượu ngô | rượu thuốc, zh: 洋酒, cs: pálenka | destilát, bg: концентрат, el: απόσταγμα, it: distillati | distillato | superalcolici | acquavite }
 
 baijiu:
   is: spirits
@@ -406,7 +406,7 @@ liqueur:
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   tags: [sugar]
   serving: 40
-  names: { en: chartreuse | bénédictine | drambuie | galliano | midori | chambord | st-germain | maraschino | southern comfort | peach schnapps | pimm's | licor 43 | luxardo | suze | italicus | strega | allspice dram | domaine de canton | pama | ancho reyes | cherry heering | elderflower liqueur | malört | hpnotiq | goldschläger | tuaca, es: licor | pacharán, fr: liqueur | génépi | manzana | izarra | bénédictine | verveine du velay | menthe pastille | patxaran | soho | passoa, it: liquore | mirto | genepì | ratafià | genziana | rosolio | strega | meloncello | maraschino | alchermes, de: likör, pt: licor | ginjinha, nl: likeur, sv: likör, pl: likier | cytrynówka, cs: likér, ru: ликёр | наливка, uk: лікер | наливка, bg: ликьор, el: λικέρ | μαστίχα λικέρ | τεντούρα, tr: likör, ar: ليكور, he: ליקר | טובי, hi: लिकर, th: ลิเคียว, vi: rượu mùi, id: likeur, ms: likeur, zh: 利口酒, ja: リキュール, ko: 리큐어 }
+  names: { en: chartreuse | bénédictine | drambuie | galliano | midori | chambord | st-germain | maraschino | southern comfort | peach schnapps | pimm's | licor 43 | luxardo | suze | italicus | strega | allspice dram | domaine de canton | pama | ancho reyes | cherry heering | elderflower liqueur | malört | hpnotiq | goldschläger | tuaca, es: licor | pacharán, fr: liqueur | génépi | manzana | izarra | bénédictine | verveine du velay | menthe pastille | patxaran | soho | passoa, it: liquore | mirto | genepì | ratafià | genziana | rosolio | strega | meloncello | maraschino | alchermes, de: likör, pt: licor | ginjinha, nl: likeur, sv: likör | arrak, pl: likier | cytrynówka, cs: likér, ru: ликёр | наливка, uk: лікер | наливка, bg: ликьор, el: λικέρ | μαστίχα λικέρ | τεντούρα, tr: likör, ar: ليكور, he: ליקר | טובי, hi: लिकर, th: ลิเคียว, vi: rượu mùi, id: likeur, ms: likeur, zh: 利口酒, ja: リキュール, ko: 리큐어 }
 
 orange liqueur:
   is: liqueur

@@ -7,7 +7,7 @@ soy sauce:
   usually: [gluten]
   role: sauce
   serving: 15
-  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka | sojovka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας | σόγια σος | σος σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا | بالصويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว | โซยุ, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
+  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo | choio, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka | sojovka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας | σόγια σος | σος σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا | بالصويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว | โซยุ, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
 
 dark soy sauce:
   is: soy sauce
@@ -60,7 +60,7 @@ bouillon powder:
   tags: [processed, meat, poultry]
   role: seasoning
   serving: 3
-  names: { en: stock cube | bouillon cube | chicken powder | stock powder, de: brühwürfel, vi: hạt nêm, zh: 鸡精 | 鸡粉, id: penyedap | royco | masako | kaldu jamur, ko: 콘소메, cs: vegeta | podravka, pl: vegeta | kostka rosołowa, ru: вегета | бульонный кубик, uk: вегета }
+  names: { en: stock cube | bouillon cube | chicken powder | stock powder, de: brühwürfel, vi: hạt nêm, zh: 鸡精 | 鸡粉, id: penyedap | royco | masako | kaldu jamur, ko: 콘소메, cs: vegeta | podravka, pl: vegeta | kostka rosołowa, ru: вегета | бульонный кубик, uk: вегета, pt: hondashi }
 
 fish sauce:
   is: fish
@@ -270,7 +270,7 @@ vinegar:
   per100g: { kcal: 18, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   role: seasoning
   serving: 10
-  names: { en: white vinegar | distilled vinegar | spirit vinegar | cane vinegar | coconut vinegar | palm vinegar, es: vinagre, fr: vinaigre, it: aceto, de: essig, pt: vinagre, nl: azijn, sv: vinäger | ättika, pl: ocet | occie, cs: ocet | octem | octa, ru: уксус, uk: оцет, bg: оцет, el: ξίδι | ξύδι, tr: sirke, ar: خل, he: חומץ, hi: सिरका, th: น้ำส้มสายชู, vi: giấm | dấm | mẻ, id: cuka | cuko | kuah cuko, ms: cuka, zh: 醋 | 白醋, ja: 酢 | ビネガー, ko: 식초 | 홍초 | 감식초 }
+  names: { en: white vinegar | distilled vinegar | spirit vinegar | cane vinegar | coconut vinegar | palm vinegar, es: vinagre, fr: vinaigre, it: aceto, de: essig, pt: vinagre, nl: azijn, sv: vinäger | ättika | ättiksprit, pl: ocet | occie, cs: ocet | octem | octa, ru: уксус, uk: оцет, bg: оцет, el: ξίδι | ξύδι, tr: sirke, ar: خل, he: חומץ, hi: सिरका, th: น้ำส้มสายชู, vi: giấm | dấm | mẻ, id: cuka | cuko | kuah cuko, ms: cuka, zh: 醋 | 白醋, ja: 酢 | ビネガー, ko: 식초 | 홍초 | 감식초 }
 
 balsamic vinegar:
   is: vinegar
@@ -393,14 +393,14 @@ baking powder:
   per100g: { kcal: 51, protein: 0.1, carb: 24.1, fat: 0, fibre: 0.2, sugar: 0, sodium: 7893 }
   role: seasoning
   serving: 2
-  names: { en: raising agent, tr: kabartma tozu | karbonat, he: אבקת אפייה, ar: بيكنج بودر, ru: разрыхлитель, uk: розпушувач, bg: бакпулвер, cs: prášek do pečiva | kypřicí prášek, pl: proszek do pieczenia, el: μπέικιν πάουντερ }
+  names: { en: raising agent, tr: kabartma tozu | karbonat, he: אבקת אפייה, ar: بيكنج بودر, ru: разрыхлитель, uk: розпушувач, bg: бакпулвер, cs: prášek do pečiva | kypřicí prášek, pl: proszek do pieczenia, el: μπέικιν πάουντερ, sv: bakpulver }
 
 baking soda:
   usda: 175040
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 27360 }
   role: seasoning
   serving: 1
-  names: { en: bicarbonate of soda | sodium bicarbonate | lye water | kansui, es: bicarbonato, ru: пищевая сода, cs: jedlá soda, pl: soda oczyszczona }
+  names: { en: bicarbonate of soda | sodium bicarbonate | lye water | kansui, es: bicarbonato, ru: пищевая сода, cs: jedlá soda, pl: soda oczyszczona, sv: bikarbonat }
 
 cream of tartar:
   usda: 175041

@@ -23,7 +23,7 @@ low-fat milk:
   is: milk
   usda: 11112110
   per100g: { kcal: 50, protein: 3.4, carb: 4.9, fat: 1.9, fibre: 0, sugar: 4.9, sodium: 39 }
-  names: { en: semi-skimmed milk | semi skimmed | reduced fat milk | lowfat milk, es: leche semidesnatada, fr: lait demi-écrémé, de: fettarme milch, nl: halfvolle melk, zh: 低脂奶, ja: 低脂肪乳, ko: 저지방우유, ru: нежирное молоко, cs: polotučné mléko }
+  names: { en: semi-skimmed milk | semi skimmed | reduced fat milk | lowfat milk, es: leche semidesnatada, fr: lait demi-écrémé, de: fettarme milch, nl: halfvolle melk, zh: 低脂奶, ja: 低脂肪乳, ko: 저지방우유, ru: нежирное молоко, cs: polotučné mléko, pt: leite semidesnatado, it: latte parzialmente scremato }
 
 skim milk:
   is: milk
@@ -52,7 +52,7 @@ condensed milk:
   tags: [sugar]
   role: sweet
   serving: 30
-  names: { en: sweetened condensed milk | lechera, es: leche condensada | lechera | condensada, fr: lait concentré | lait concentré sucré, it: latte condensato, de: kondensmilch, pt: leite condensado | leite moça | condensado, nl: gecondenseerde melk, sv: kondenserad mjölk, pl: mleko skondensowane, cs: kondenzované mléko | salko, ru: сгущёнка | сгущённое молоко | сгуха, uk: згущене молоко | згущенка | згущонка | згущик, bg: кондензирано мляко, el: ζαχαρούχο γάλα, tr: yoğunlaştırılmış süt, ar: حليب مكثف, he: חלב מרוכז, hi: कंडेंस्ड मिल्क, th: นมข้น | นมข้นหวาน, vi: sữa đặc | sữa ông thọ, id: susu kental manis | kental manis | skm | susu kental, ms: susu pekat, zh: 炼乳 | 炼奶, ja: 練乳 | コンデンスミルク, ko: 연유 }
+  names: { en: sweetened condensed milk | lechera, es: leche condensada | lechera | condensada, fr: lait concentré | lait concentré sucré, it: latte condensato, de: kondensmilch, pt: leite condensado | leite moça | condensado | leite cond, nl: gecondenseerde melk, sv: kondenserad mjölk, pl: mleko skondensowane, cs: kondenzované mléko | salko, ru: сгущёнка | сгущённое молоко | сгуха, uk: згущене молоко | згущенка | згущонка | згущик, bg: кондензирано мляко, el: ζαχαρούχο γάλα, tr: yoğunlaştırılmış süt, ar: حليب مكثف, he: חלב מרוכז, hi: कंडेंस्ड मिल्क, th: นมข้น | นมข้นหวาน, vi: sữa đặc | sữa ông thọ, id: susu kental manis | kental manis | skm | susu kental, ms: susu pekat, zh: 炼乳 | 炼奶, ja: 練乳 | コンデンスミルク, ko: 연유 }
 
 evaporated milk:
   is: milk
@@ -106,7 +106,7 @@ cream:
   tags: [lactose]
   role: sauce
   serving: 40
-  names: { en: heavy cream | double cream | whipping cream | fresh cream | pouring cream | thickened cream | sweet cream | malai | panna, es: nata | crema de leche | crema, fr: crème | crème liquide | crème fleurette | fleurette, it: panna | crema di latte, de: sahne | rahm | obers | nidel | nidle, pt: natas | creme de leite | nata, nl: room | kookroom, sv: grädde | grädd, pl: śmietanka | śmietankowy | śmietankowo, cs: smetana | smetanový | smetaně | smetanovo | smotana | smotanový, ru: сливки | сливочный | сливок | сливочно, uk: вершки | вершковий | вершково, bg: сметана | сметанов, el: κρέμα γάλακτος, tr: krema | kremalı, ar: كريمة | كريم | كريما | كريمة خفق | كريمة طبخ | كريمة لباني, he: שמנת | קרם | קרים | שמנת מתוקה | שמנת לבישול | פאנה, hi: क्रीम | मलाई, th: ครีม | ครีมสด, vi: kem tươi | kem sữa | kem béo, id: krim, ms: krim, zh: 奶油 | 忌廉 | 鲜奶油 | 淡奶油, zh-Hant: 鮮忌廉, ja: クリーム | 生クリーム, ko: 크림 | 생크림 }
+  names: { en: heavy cream | double cream | whipping cream | fresh cream | pouring cream | thickened cream | sweet cream | malai | panna, es: nata | crema de leche | crema, fr: crème | crème liquide | crème fleurette | fleurette, it: panna | crema di latte | fior di panna, de: sahne | rahm | obers | nidel | nidle, pt: natas | creme de leite | nata, nl: room | kookroom, sv: grädde | grädd, pl: śmietanka | śmietankowy | śmietankowo, cs: smetana | smetanový | smetaně | smetanovo | smotana | smotanový, ru: сливки | сливочный | сливок | сливочно, uk: вершки | вершковий | вершково, bg: сметана | сметанов, el: κρέμα γάλακτος, tr: krema | kremalı, ar: كريمة | كريم | كريما | كريمة خفق | كريمة طبخ | كريمة لباني, he: שמנת | קרם | קרים | שמנת מתוקה | שמנת לבישול | פאנה, hi: क्रीम | मलाई, th: ครีม | ครีมสด, vi: kem tươi | kem sữa | kem béo, id: krim, ms: krim, zh: 奶油 | 忌廉 | 鲜奶油 | 淡奶油, zh-Hant: 鮮忌廉, ja: クリーム | 生クリーム, ko: 크림 | 생크림 }
 
 light cream:
   is: cream
@@ -122,7 +122,7 @@ whipped cream:
   tags: [sugar]
   role: topping
   serving: 25
-  names: { en: chantilly | chantilly cream | crème chantilly | whipped topping | whip cream | squirty cream | cold foam | cool whip | whip topping | schlag | sweet foam | cream top | reddi wip | soft cream, es: nata montada | crema batida | chantilly, fr: chantilly | crème chantilly | crème fouettée, it: panna montata, de: schlagsahne | schlagobers | schlagrahm | geschlagene sahne | sahnetupfer, pt: chantili | chantilly | chantily, nl: slagroom, sv: vispgrädde | vispad grädde | visp, pl: bita śmietana, cs: šlehačka, ru: взбитые сливки, uk: збиті вершки, bg: бита сметана, el: σαντιγί, tr: krem şanti | şanti | çırpılmış krema, ar: كريمة مخفوقة | كريم شانتيه, he: קצפת | שנטילי | קרם שנטילי | שנטיי, hi: व्हिप्ड क्रीम, th: วิปครีม | วิปปิ้งครีม | วิป, vi: kem đánh bông, id: krim kocok, ms: krim putar, zh: 打发奶油 | 掼奶油, ja: ホイップ | ホイップクリーム, ko: 휘핑크림 | 휘핑 }
+  names: { en: chantilly | chantilly cream | crème chantilly | whipped topping | whip cream | squirty cream | cold foam | cool whip | whip topping | schlag | sweet foam | cream top | reddi wip | soft cream, es: nata montada | crema batida | chantilly, fr: chantilly | crème chantilly | crème fouettée, it: panna montata, de: schlagsahne | schlagobers | schlagrahm | geschlagene sahne | sahnetupfer, pt: chantili | chantilly | chantily | chantininho | chantilli, nl: slagroom, sv: vispgrädde | vispad grädde | visp, pl: bita śmietana, cs: šlehačka, ru: взбитые сливки, uk: збиті вершки, bg: бита сметана, el: σαντιγί, tr: krem şanti | şanti | çırpılmış krema, ar: كريمة مخفوقة | كريم شانتيه, he: קצפת | שנטילי | קרם שנטילי | שנטיי, hi: व्हिप्ड क्रीम, th: วิปครีม | วิปปิ้งครีม | วิป, vi: kem đánh bông, id: krim kocok, ms: krim putar, zh: 打发奶油 | 掼奶油, ja: ホイップ | ホイップクリーム, ko: 휘핑크림 | 휘핑 }
 
 clotted cream:
   is: cream
@@ -155,7 +155,7 @@ yogurt:
   tags: [lactose]
   role: sauce
   serving: 80
-  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube | doi | thayir | mosaru | perugu | yiaourti, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte | danone | danoninho, nl: yoghurt, sv: yoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový | matsoni, ru: йогурт | йогуртовый | мацони | катык | скир | мацун, uk: йогурт | йогуртовий | мацоні | катик, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού | στραγγιστό, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama | yoğurdun | tava yoğurdu | yanık yoğurt, ar: زبادي | لبن | روب | لبن رايب | رايب | يوجرت | ياغورت, he: יוגורט | אשל | יוגורט כבשים | יוגורט עיזים | יוגורט באפלו | יוגורט צאן, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua | yaout, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
+  names: { en: yoghurt | yogourt | natural yogurt | plain yogurt | curd | dahi | laban | chobani | fage | yoplait | gogurt | yeo valley | yog | frube | doi | thayir | mosaru | perugu | yiaourti, es: yogur | yogurt, fr: yaourt | yogourt | yoghourt, it: yogurt, de: joghurt | jogurt, pt: iogurte | danone | danoninho | iorgute | yogurte, nl: yoghurt, sv: yoghurt | matyoghurt, pl: jogurt | jogurtowy, cs: jogurt | jogurtový | matsoni, ru: йогурт | йогуртовый | мацони | катык | скир | мацун, uk: йогурт | йогуртовий | мацоні | катик, bg: кисело мляко | йогурт | скир, el: γιαούρτι | γιαουρτιού | στραγγιστό, tr: yoğurt | yoğurtlu | yoğurdu | manda yoğurdu | yoğurtlama | yoğurdun | tava yoğurdu | yanık yoğurt, ar: زبادي | لبن | روب | لبن رايب | رايب | يوجرت | ياغورت, he: יוגורט | אשל | יוגורט כבשים | יוגורט עיזים | יוגורט באפלו | יוגורט צאן, hi: दही | योगर्ट | कर्ड, th: โยเกิร์ต | โยเกิต | โยเกริต์, vi: sữa chua | da ua | yaourt | ya ua | sữa chua uống | sữa chua dẻo | yaua | yaout, id: yogurt | yoghurt, ms: yogurt | dadih | tairu, zh: 酸奶 | 优格 | 酸乳 | 优酪乳 | 乳酸, ja: ヨーグルト, ko: 요거트 | 요구르트 | 요플레 | 요거 | 요구트 | 떠먹는요구르트 | 발효유 | 비요뜨 | 액티비아 | 불가리스 | 짜요짜요 | 요거얌얌 | 농후발효유 | 드링킹요거트 | 요거트드링킹 | 호상요구르트 }
 
 greek yogurt:
   is: yogurt
@@ -180,7 +180,7 @@ labneh:
   nearest: true
   per100g: { kcal: 97, protein: 9, carb: 4, fat: 5, fibre: 0, sugar: 4, sodium: 35 }
   serving: 70
-  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca, ru: лабне | сюзьма, tr: labne, ar: لبنة, he: לבנה | לאבנה | לבאנה | לבנייה, bg: лабне, el: λαμπνέ | ξύγαλο, uk: лабне, ko: 라브네 }
+  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca | chancliche | chanclich, ru: лабне | сюзьма, tr: labne, ar: لبنة, he: לבנה | לאבנה | לבאנה | לבנייה, bg: лабне, el: λαμπνέ | ξύγαλο, uk: лабне, ko: 라브네 }
 
 kefir:
   is: milk

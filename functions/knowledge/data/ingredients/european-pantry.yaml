@@ -23,7 +23,7 @@ picos:
   usda: 51184000
   per100g: { kcal: 412, protein: 12, carb: 68.4, fat: 9.5, fibre: 3, sugar: 1.3, sodium: 713 }
   serving: 25
-  names: { es: picos | piquitos | colines, it: frisa }
+  names: { es: picos | piquitos | colines | rosquilletas, it: frisa }
 
 cashew apple:
   is: tropical fruit

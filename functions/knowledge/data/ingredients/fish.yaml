@@ -13,13 +13,13 @@ white fish:
   is: fish
   usda: 171956
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 78 }
-  names: { en: whitefish | shiromi | catch of day | day's catch, es: pescado blanco | breca | herrera | faneca | bacaladitos | sama | bocinegro | voraz | virrey | borriquete | pez araña | alfonsiño | baila | doncella | rubio | cachema | fortuno | esmedregal | totoaba | raor | pez rey | rey al horno | rey a la plancha | tramboyo | pintadilla | chopa | carbonero | pez aguja | vieja a la espalda | filete de perico | llobarro | lluç | mabra | pagel | aligote, fr: poisson blanc | brème | canthère | cardine | coulirou | vive | empereur | mostelle | vieille de mer, it: pesce bianco | mustella | tracina | leccia | melù | bottatrice | merlango | coccio | morone | ricciola di fondale | pesce castagna | pesce serra | pesce prete | pesce pettine | sciabola, de: weißfisch, pt: peixe branco | abadejo | xaréu | peroá | beijupirá | sirigado | bicuda | cambucu | guaiuba | imperador | prejereba | cantaril | boca negra | bodião | carapeba | ariacó | gurijuba | peixe porquinho | porquinho frito | peixe agulha | agulha frita | agulhinha | peixe vermelho | ventrecha, nl: witvis | leng | pangafilet | zeevis | steenbolk | kwabaal, sv: vit fisk | vitfisk | fångst | dagens fångst | kolmule | lodda | havsruda | fenknot, pl: biała ryba, cs: bílá ryba | filé, ru: белая рыба, uk: біла риба, bg: бяла морска риба, el: λευκό ψάρι, tr: beyaz balık, ar: سمك أبيض, he: דג לבן, hi: सफेद मछली, th: ปลาเนื้อขาว, vi: cá thịt trắng, id: ikan putih, ms: ikan putih, zh: 白身鱼, ja: 白身魚 | 白身, ko: 흰살생선 }
+  names: { en: whitefish | shiromi | catch of day | day's catch, es: pescado blanco | breca | herrera | faneca | bacaladitos | sama | bocinegro | voraz | virrey | borriquete | pez araña | alfonsiño | baila | doncella | rubio | cachema | fortuno | esmedregal | totoaba | raor | pez rey | rey al horno | rey a la plancha | tramboyo | pintadilla | chopa | carbonero | pez aguja | vieja a la espalda | filete de perico | llobarro | lluç | mabra | pagel | aligote, fr: poisson blanc | brème | canthère | cardine | coulirou | vive | empereur | mostelle | vieille de mer, it: pesce bianco | mustella | tracina | leccia | melù | bottatrice | merlango | coccio | morone | ricciola di fondale | pesce castagna | pesce serra | pesce prete | pesce pettine | sciabola | mostella | musdea | ghiozzo | zanchetta | suro | centrolofo | soaso | busbana, de: weißfisch, pt: peixe branco | abadejo | xaréu | peroá | beijupirá | sirigado | bicuda | cambucu | guaiuba | imperador | prejereba | cantaril | boca negra | bodião | carapeba | ariacó | gurijuba | peixe porquinho | porquinho frito | peixe agulha | agulha frita | agulhinha | peixe vermelho | ventrecha | betara | papa-terra | pampo | camurim | polaca do alasca | san peter, nl: witvis | leng | pangafilet | zeevis | steenbolk | kwabaal, sv: vit fisk | vitfisk | fångst | dagens fångst | kolmule | lodda | havsruda | fenknot | kapkummel | fjärsing | skrubbskädda | horngädda | näbbgädda, pl: biała ryba, cs: bílá ryba | filé, ru: белая рыба, uk: біла риба, bg: бяла морска риба, el: λευκό ψάρι, tr: beyaz balık, ar: سمك أبيض, he: דג לבן, hi: सफेद मछली, th: ปลาเนื้อขาว, vi: cá thịt trắng, id: ikan putih, ms: ikan putih, zh: 白身鱼, ja: 白身魚 | 白身, ko: 흰살생선 }
 
 salmon:
   is: fish
   usda: 175168
   per100g: { kcal: 206, protein: 22.1, carb: 0, fat: 12.4, fibre: 0, sugar: 0, sodium: 61 }
-  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso | sake kama | sake toro | sake harasu | sake shioyaki, es: salmón | salmón noruego | salmó, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte | solomos, pt: salmão | skin, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось | красная рыба | сёмужка | лососина, uk: лосось | сьомга | горбуша | червона риба | кета | нерка | кижуч | сяке, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון | שאקה | אלתית | סלמון סקין | עור סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน | แซม่อน | แชลมอน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン | ルイベ | 氷頭, ko: 연어 | 사케동 | 살몬 | 살모네 }
+  names: { en: atlantic salmon | king salmon | sockeye | coho | chinook | salmon fillet | salmon belly | salmon steak | salmon skin | samon | ora king | loch duart | copper river | skuna bay | faroe salmon | faroe island salmon | keta | salmone | saumon | kvaroy | verlasso | sake kama | sake toro | sake harasu | sake shioyaki, es: salmón | salmón noruego | salmó, fr: saumon, it: salmone, de: lachs | wildlachs | lachsschnitte | solomos, pt: salmão | skin | syake | harasu, nl: zalm | zalmfilet | zalmmoot, sv: lax | laxfjäril | fjordlax | salmalax, pl: łosoś | łososia | łososiem | łososiowy, cs: losos | lososový, ru: лосось | сёмга | лососёвый | горбуша | кета | нерка | кижуч | сяке | чавыча | слабосолёный лосось | красная рыба | сёмужка | лососина, uk: лосось | сьомга | горбуша | червона риба | кета | нерка | кижуч | сяке, bg: сьомга, el: σολομός | σολομό | σολωμός, tr: somon, ar: سلمون | سالمون, he: סלמון | שאקה | אלתית | סלמון סקין | עור סלמון, hi: सैल्मन | सालमन | रावस, th: แซลมอน | ปลาแซลมอน | แซลม่อน | แซลมอล | ซัลมอน | แซม่อน | แชลมอน, vi: cá hồi | lườn cá hồi | bụng cá hồi | đầu cá hồi | da cá hồi | vây cá hồi, id: salmon | ikan salmon, ms: salmon, zh: 三文鱼 | 鲑鱼 | 鲑 | 三文 | 三纹鱼 | 大马哈 | 大马哈鱼 | 马哈鱼, ja: サーモン | 鮭 | しゃけ | シャケ | サケ | ハラス | 銀鮭 | 紅鮭 | さけ | 時鮭 | とろサーモン | 鮭とば | キングサーモン | ルイベ | 氷頭, ko: 연어 | 사케동 | 살몬 | 살모네 }
 
 smoked salmon:
   is: salmon
@@ -33,7 +33,7 @@ trout:
   usda: 173718
   per100g: { kcal: 168, protein: 23.8, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 61 }
   serving: 180
-  names: { en: rainbow trout | brown trout | sea trout | ocean trout | steelhead | chalk stream trout | chalkstream | speckled trout | ruby trout | golden trout | brook trout, es: trucha | trucha de mar | reo, fr: truite | truite de mer | truite saumonée | truite au bleu, it: trota, de: forelle | forellen | lachsforelle, pt: truta, nl: forel, sv: öring | forell | regnbåge, pl: pstrąg | troć, cs: pstruh | lipan, ru: форель | кумжа | микижа | ишхан | таймень | ленок, uk: форель | пструг | струг, bg: пъстърва | пастърва | балканска пъстърва | дъгова пъстърва, el: πέστροφα, tr: alabalık, ar: تراوت | سلمون مرقط, he: פורל | טרוטה, hi: ट्राउट, th: ปลาเทราต์, vi: cá hồi vân, id: ikan trout, ms: ikan trout, zh: 鳟鱼 | 虹鳟, ja: 鱒 | ニジマス | トラウト | やまめ | ヤマメ | マス, ko: 송어 | 산천어 }
+  names: { en: rainbow trout | brown trout | sea trout | ocean trout | steelhead | chalk stream trout | chalkstream | speckled trout | ruby trout | golden trout | brook trout, es: trucha | trucha de mar | reo, fr: truite | truite de mer | truite saumonée | truite au bleu, it: trota, de: forelle | forellen | lachsforelle, pt: truta, nl: forel, sv: öring | forell | regnbåge | havsöring, pl: pstrąg | troć, cs: pstruh | lipan, ru: форель | кумжа | микижа | ишхан | таймень | ленок, uk: форель | пструг | струг, bg: пъстърва | пастърва | балканска пъстърва | дъгова пъстърва, el: πέστροφα, tr: alabalık, ar: تراوت | سلمون مرقط, he: פורל | טרוטה, hi: ट्राउट, th: ปลาเทราต์, vi: cá hồi vân, id: ikan trout, ms: ikan trout, zh: 鳟鱼 | 虹鳟, ja: 鱒 | ニジマス | トラウト | やまめ | ヤマメ | マス, ko: 송어 | 산천어 }
 
 arctic char:
   is: fish
@@ -47,14 +47,14 @@ tuna:
   usda: 172006
   per100g: { kcal: 130, protein: 29.2, carb: 0, fat: 0.6, fibre: 0, sugar: 0, sodium: 54 }
   serving: 120
-  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra | facera | mormo | contramormo | galete | atún listado | sangacho | tonyina, fr: thon | germon | albacore, it: tonno | mosciame | alalunga | buzzonaglia | tarantello | tonnina | alla tonnara, de: thunfisch | tunfisch | thon | thun, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos | ton, ar: تونة | تونا | طون, he: טונה | טונה אדומה | מגורו | מאגורו | טונה לבנה | אלבקור | בלו פין | ילו פין | טונו | אקאמי, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
+  names: { en: ahi | ahi tuna | yellowfin | bluefin | bigeye | albacore | maguro | akami | tuna steak | tunny | tekka | binchō | bincho maguro | shiro maguro | hon maguro | tombo | tonno | mojama | tuna loin | saku, es: atún | atún rojo | mojama | almadraba | ijada | parpatana | morrillo de atún | descargamento | sorra | facera | mormo | contramormo | galete | atún listado | sangacho | tonyina, fr: thon | germon | albacore, it: tonno | mosciame | alalunga | buzzonaglia | tarantello | tonnina | alla tonnara | alletterato, de: thunfisch | tunfisch | thon | thun, pt: atum, nl: tonijn, sv: tonfisk, pl: tuńczyk | tuniak, cs: tuňák | tuňákový, ru: тунец | тунца | тунцом | магуро, uk: тунець | тунця | тунцем, bg: риба тон | тон, el: τόνος | τόνο | τονο, tr: ton balığı | ton balıklı | orkinos | ton, ar: تونة | تونا | طون, he: טונה | טונה אדומה | מגורו | מאגורו | טונה לבנה | אלבקור | בלו פין | ילו פין | טונו | אקאמי, hi: टूना | ट्यूना, th: ทูน่า | ปลาทูน่า | มากุโร่ | อากามิ, vi: cá ngừ | ngừ | cá ngừ đại dương | mắt cá ngừ, id: tuna | ikan tuna | tuna asap | pindang, ms: tuna, zh: 金枪鱼 | 吞拿鱼 | 鲔鱼 | 吞拿, ja: まぐろ | マグロ | 鮪 | 鉄火 | 本マグロ | 本鮪 | 赤身まぐろ | びんちょう | ビントロ | 中落ち | とろ | づけまぐろ | 本まぐろ | 赤身 | びんとろ | キハダ | メバチ, ko: 참치 | 참다랑어 | 튜나 | 다랑어 }
 
 canned tuna:
   is: tuna
   usda: 173708
   per100g: { kcal: 198, protein: 29.1, carb: 0, fat: 8.2, fibre: 0, sugar: 0, sodium: 416 }
   serving: 80
-  names: { en: tinned tuna | tuna fish | tunafish | tuna flakes | tuna chunks, es: atún en lata | atún en conserva | atún de ijar, it: tonno sott'olio, ja: ツナ | シーチキン, ko: 참치캔 | 고추참치 | 캔참치, ru: консервированный тунец }
+  names: { en: tinned tuna | tuna fish | tunafish | tuna flakes | tuna chunks, es: atún en lata | atún en conserva | atún de ijar, it: tonno sott'olio, ja: ツナ | シーチキン, ko: 참치캔 | 고추참치 | 캔참치, ru: консервированный тунец, pt: atum sólido }
 
 fatty tuna:
   is: tuna
@@ -78,14 +78,14 @@ bonito flakes:
   per100g: { kcal: 371, protein: 62.4, carb: 0, fat: 13.4, fibre: 0, sugar: 0, sodium: 200 }
   role: topping
   serving: 3
-  names: { en: katsuobushi | dried bonito | okaka | fish flakes | maldive fish, es: copos de bonito, fr: bonite séchée, de: bonitoflocken, ru: стружка тунца, uk: стружка тунця, th: ปลาแห้งญี่ปุ่น, vi: cá bào | cá ngừ bào, zh: 木鱼花 | 柴鱼 | 柴鱼片, ja: 鰹節 | かつお節 | かつおぶし | おかか | 削り節 | 花かつお | 魚粉 | 土佐, ko: 가쓰오부시 | 가쓰오 | 가츠오부시 | 가츠오 | 가다랑어포 | 가쯔오 | 가쯔오부시, bg: бонито люспи, he: בוניטו שבבי | קצואובושי | שבבי בוניטו | בוניטו, pl: płatki bonito, cs: vločky bonito }
+  names: { en: katsuobushi | dried bonito | okaka | fish flakes | maldive fish, es: copos de bonito, fr: bonite séchée, de: bonitoflocken, ru: стружка тунца, uk: стружка тунця, th: ปลาแห้งญี่ปุ่น, vi: cá bào | cá ngừ bào, zh: 木鱼花 | 柴鱼 | 柴鱼片, ja: 鰹節 | かつお節 | かつおぶし | おかか | 削り節 | 花かつお | 魚粉 | 土佐, ko: 가쓰오부시 | 가쓰오 | 가츠오부시 | 가츠오 | 가다랑어포 | 가쯔오 | 가쯔오부시, bg: бонито люспи, he: בוניטו שבבי | קצואובושי | שבבי בוניטו | בוניטו, pl: płatki bonito, cs: vločky bonito, pt: hanakatsuo }
 
 yellowtail:
   is: fish
   usda: 174248
   per100g: { kcal: 187, protein: 29.7, carb: 0, fat: 6.7, fibre: 0, sugar: 0, sodium: 50 }
   serving: 110
-  names: { en: hamachi | buri | amberjack | kanpachi | kampachi | hiramasa | kingfish | yellow tail, es: pez limón | medregal | serviola | lecha | lechola | vidriola | sirviola, fr: sériole, it: ricciola, de: gelbschwanzmakrele, pt: olho-de-boi | lírio | olhete, nl: geelstaart, sv: gulfenad seriola, pl: seriola, cs: kranas japonský, ru: лакедра | желтохвост | хамачи, uk: жовтохвіст, bg: жълтоопашка, el: μαγιάτικο, tr: akya | kuzu balığı | sarıkuyruk | liça, ar: هاماتشي, he: אינטיאס | ילוטייל | המאצ'י | טרחון | קמפאצ'י | אריען | שולה, hi: हमाची, th: ฮามาจิ | เยลโล่เทล | ปลาบุรี, vi: cá cam, id: ikan hamachi, ms: ikan hamachi, zh: 鰤鱼 | 油甘鱼 | 红甘, ja: ぶり | ブリ | 鰤 | はまち | ハマチ | かんぱち | カンパチ | ヒラマサ | いなだ | イナダ | わらさ | 勘八 | 間八 | ひらまさ | 寒ぶり | つばす | ひらす, ko: 방어 | 부시리 }
+  names: { en: hamachi | buri | amberjack | kanpachi | kampachi | hiramasa | kingfish | yellow tail, es: pez limón | medregal | serviola | lecha | lechola | vidriola | sirviola, fr: sériole, it: ricciola, de: gelbschwanzmakrele, pt: olho-de-boi | lírio | olhete | arabaiana, nl: geelstaart, sv: gulfenad seriola, pl: seriola, cs: kranas japonský, ru: лакедра | желтохвост | хамачи, uk: жовтохвіст, bg: жълтоопашка, el: μαγιάτικο, tr: akya | kuzu balığı | sarıkuyruk | liça, ar: هاماتشي, he: אינטיאס | ילוטייל | המאצ'י | טרחון | קמפאצ'י | אריען | שולה, hi: हमाची, th: ฮามาจิ | เยลโล่เทล | ปลาบุรี, vi: cá cam, id: ikan hamachi, ms: ikan hamachi, zh: 鰤鱼 | 油甘鱼 | 红甘, ja: ぶり | ブリ | 鰤 | はまち | ハマチ | かんぱち | カンパチ | ヒラマサ | いなだ | イナダ | わらさ | 勘八 | 間八 | ひらまさ | 寒ぶり | つばす | ひらす, ko: 방어 | 부시리 }
 
 mackerel:
   is: fish
@@ -105,14 +105,14 @@ spanish mackerel:
   is: fish
   usda: 173674
   per100g: { kcal: 158, protein: 23.6, carb: 0, fat: 6.3, fibre: 0, sugar: 0, sodium: 66 }
-  names: { en: king mackerel | sawara | surmai | seer fish | vanjaram | tanigue | tanigui | neymeen, es: sierra | carite, ar: كنعد | ديرك | دراك | كينج فيش, hi: सुरमई, th: ปลาอินทรี | ปลาอินทรีย์ | อินทรี, vi: cá thu, id: tenggiri, ms: tenggiri, zh: 鲅鱼 | 马鲛鱼 | 土魠, ja: 鰆 | さわら | サワラ, ko: 삼치 }
+  names: { en: king mackerel | sawara | surmai | seer fish | vanjaram | tanigue | tanigui | neymeen, es: sierra | carite, ar: كنعد | ديرك | دراك | كينج فيش, hi: सुरमई, th: ปลาอินทรี | ปลาอินทรีย์ | อินทรี, vi: cá thu, id: tenggiri, ms: tenggiri, zh: 鲅鱼 | 马鲛鱼 | 土魠, ja: 鰆 | さわら | サワラ, ko: 삼치, pt: sororoca }
 
 sardine:
   is: fish
   usda: 26139180
   per100g: { kcal: 208, protein: 24.6, carb: 0, fat: 11.5, fibre: 0, sugar: 0, sodium: 307 }
   serving: 100
-  names: { en: pilchard | iwashi, es: sardina | sardinilla | parrocha | parrochas | xouba | xoubas | sardinas de bota, fr: sardine, it: sarda | sarde | sardine, de: sardine | sardinen, pt: sardinha | petinga, nl: sardine | sardientjes, sv: sardin | sardiner, pl: sardynka | sardynki, cs: sardinka | sardinky, ru: сардина | иваси, uk: сардина, bg: сардина, el: σαρδέλα | σαρδέλες, tr: sardalya | papalina | tirsi | sardalye, ar: سردين, he: סרדין | סרדינים, hi: सार्डिन, th: ปลาซาร์ดีน | ปลากระป๋อง, vi: cá mòi, id: sarden | dencis | lemuru, ms: sardin, zh: 沙丁鱼, ja: 鰯 | いわし | イワシ | サーディン | うるめ, ko: 정어리 }
+  names: { en: pilchard | iwashi, es: sardina | sardinilla | parrocha | parrochas | xouba | xoubas | sardinas de bota | manolitas, fr: sardine, it: sarda | sarde | sardine | saraghina | sardoncini, de: sardine | sardinen, pt: sardinha | petinga, nl: sardine | sardientjes, sv: sardin | sardiner, pl: sardynka | sardynki, cs: sardinka | sardinky, ru: сардина | иваси, uk: сардина, bg: сардина, el: σαρδέλα | σαρδέλες, tr: sardalya | papalina | tirsi | sardalye, ar: سردين, he: סרדין | סרדינים, hi: सार्डिन, th: ปลาซาร์ดีน | ปลากระป๋อง, vi: cá mòi, id: sarden | dencis | lemuru, ms: sardin, zh: 沙丁鱼, ja: 鰯 | いわし | イワシ | サーディン | うるめ, ko: 정어리 }
 
 anchovy:
   is: fish
@@ -134,7 +134,7 @@ herring:
   usda: 175117
   per100g: { kcal: 203, protein: 23, carb: 0, fat: 11.6, fibre: 0, sugar: 0, sodium: 115 }
   serving: 100
-  names: { en: matjes | rollmop | pickled herring | nishin | kohada | sild, es: arenque, fr: hareng, it: aringa | aringhe, de: hering | matjes | rollmops | bismarckhering | schwedenhappen | dillhappen, pt: arenque, nl: haring | maatjes | hollandse nieuwe | panharing, sv: sill | strömming | matjessill | matjesill, pl: śledź | śledzie | śledzia | śledziowy | śledzik | matias | rolmopsy | rolmops, cs: sleď | sledě | matjes | zavináč | matesy | mates | matjesy, ru: сельдь | селёдка | селёдочка | салака, uk: оселедець | оселедця | оселедцем | оселедчик, bg: херинга | карагьоз, el: ρέγγα | ρέγκα, tr: ringa, ar: رنجة, he: הרינג | דג מלוח | מטיאס, hi: हेरिंग, th: ปลาเฮอริ่ง, vi: cá trích | trích ép trứng | cá trích ép trứng, id: ikan haring, ms: ikan hering, zh: 鲱鱼, ja: にしん | ニシン | 鰊 | こはだ | コハダ | 小肌 | かずのこ | 子持ち昆布 | ままかり | コノシロ, ko: 청어 | 전어 | 과메기 | 밴댕이 }
+  names: { en: matjes | rollmop | pickled herring | nishin | kohada | sild, es: arenque, fr: hareng, it: aringa | aringhe, de: hering | matjes | rollmops | bismarckhering | schwedenhappen | dillhappen, pt: arenque, nl: haring | maatjes | hollandse nieuwe | panharing, sv: sill | strömming | matjessill | matjesill | brantevikssill | glasmästarsill, pl: śledź | śledzie | śledzia | śledziowy | śledzik | matias | rolmopsy | rolmops, cs: sleď | sledě | matjes | zavináč | matesy | mates | matjesy, ru: сельдь | селёдка | селёдочка | салака, uk: оселедець | оселедця | оселедцем | оселедчик, bg: херинга | карагьоз, el: ρέγγα | ρέγκα, tr: ringa, ar: رنجة, he: הרינג | דג מלוח | מטיאס, hi: हेरिंग, th: ปลาเฮอริ่ง, vi: cá trích | trích ép trứng | cá trích ép trứng, id: ikan haring, ms: ikan hering, zh: 鲱鱼, ja: にしん | ニシン | 鰊 | こはだ | コハダ | 小肌 | かずのこ | 子持ち昆布 | ままかり | コノシロ, ko: 청어 | 전어 | 과메기 | 밴댕이 }
 
 kipper:
   is: herring
@@ -156,7 +156,7 @@ whitebait:
   nearest: true
   per100g: { kcal: 124, protein: 22.6, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 77 }
   serving: 100
-  names: { en: shirasu | icefish | silverfish | jako, es: chanquetes, fr: blanchaille, it: bianchetti | latterini | neonata | gianchetti | rossetti, el: γόπα, tr: gümüş balığı, zh: 银鱼 | 白饭鱼 | 吻仔鱼 | 丁香小鱼干, ja: しらす | シラス | じゃこ | ちりめん | 白魚 | きびなご | ちりめんじゃこ | 釜揚げしらす | 小女子, ko: 뱅어 | 뱅어포, th: ปลาข้าวสาร | ปลาฉิ้งฉ้าง, ar: بزري | بساريا, bg: атерина, ru: снеток, pl: stynka smażona }
+  names: { en: shirasu | icefish | silverfish | jako, es: chanquetes | morralla | longorones, fr: blanchaille, it: bianchetti | latterini | neonata | gianchetti | rossetti | cicenielli, el: γόπα, tr: gümüş balığı, zh: 银鱼 | 白饭鱼 | 吻仔鱼 | 丁香小鱼干, ja: しらす | シラス | じゃこ | ちりめん | 白魚 | きびなご | ちりめんじゃこ | 釜揚げしらす | 小女子, ko: 뱅어 | 뱅어포, th: ปลาข้าวสาร | ปลาฉิ้งฉ้าง, ar: بزري | بساريا, bg: атерина, ru: снеток, pl: stynka smażona, pt: pititinga }
 
 smelt:
   is: fish
@@ -219,7 +219,7 @@ whiting:
   is: white fish
   usda: 175161
   per100g: { kcal: 116, protein: 23.5, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 132 }
-  names: { en: king george whiting | kisu | flathead | pouting | pout, es: bacaladilla | merlán, fr: merlan | tacaud, de: wittling | merlan, pt: badejo | faneca, nl: wijting, sv: vitling, ru: путассу | мерланг, bg: меджид | лихнус, tr: mezgit | bakalyaro | mırlan, ar: ميرلان, ja: 鱚 | きす | キス | こち, ko: 보리멸, pl: witlinek, uk: мерланг | путасу, el: νταούκι | προσφυγάκι }
+  names: { en: king george whiting | kisu | flathead | pouting | pout, es: bacaladilla | merlán, fr: merlan | tacaud, de: wittling | merlan, pt: badejo | faneca, nl: wijting, sv: vitling, ru: путассу | мерланг, bg: меджид | лихнус, tr: mezgit | bakalyaro | mırlan, ar: ميرلان, ja: 鱚 | きす | キス | こち, ko: 보리멸, pl: witlinek, uk: мерланг | путасу, el: νταούκι | προσφυγάκι, it: merlano }
 
 threadfin:
   is: fish
@@ -246,7 +246,7 @@ ling:
   is: white fish
   usda: 174234
   per100g: { kcal: 111, protein: 24.4, carb: 0, fat: 0.8, fibre: 0, sugar: 0, sodium: 173 }
-  names: { en: lingcod | kingklip | cusk | burbot | wolffish, es: maruca | rosada, fr: lingue | filet de julienne | dos de julienne, de: lengfisch | steinbeißer | seewolf | quappe, pt: abrótea | maruca, nl: zeewolf, sv: havskatt | långa | lubb, ru: налим | зубатка, pl: molwa, uk: мольва }
+  names: { en: lingcod | kingklip | cusk | burbot | wolffish, es: maruca | rosada, fr: lingue | filet de julienne | dos de julienne, de: lengfisch | steinbeißer | seewolf | quappe, pt: abrótea | maruca, nl: zeewolf, sv: havskatt | långa | lubb, ru: налим | зубатка, pl: molwa, uk: мольва, it: molva }
 
 orange roughy:
   is: white fish
@@ -316,7 +316,7 @@ snapper:
   usda: 173699
   per100g: { kcal: 128, protein: 26.3, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 57 }
   serving: 170
-  names: { en: red snapper | huachinango | kinmedai | onaga | opakapaka | red emperor | tai | maya-maya | kinki | akamutsu | vermilion snapper | b-liner | beeliner | mutton snapper | yellowtail snapper | lane snapper, es: huachinango | pargo | chillo, fr: vivaneau, it: lutiano, de: schnapper, pt: pargo | cioba, nl: rode snapper, sv: snapper, pl: lucjan, cs: chňapal, ru: луциан, uk: луціан, bg: снапер, el: λουτιάνος, tr: mercan balığı, ar: نهاش | سمك حمرا, he: סנאפר, hi: स्नैपर, th: ปลากะพงแดง, vi: cá hồng, id: kakap | kakap merah, ms: ikan merah | jenahak, zh: 红鲷, ja: 金目鯛 | キンメダイ | きんめ | 金目, ko: 적도미 }
+  names: { en: red snapper | huachinango | kinmedai | onaga | opakapaka | red emperor | tai | maya-maya | kinki | akamutsu | vermilion snapper | b-liner | beeliner | mutton snapper | yellowtail snapper | lane snapper, es: huachinango | pargo | chillo, fr: vivaneau, it: lutiano, de: schnapper, pt: pargo | cioba | caranha | dentão, nl: rode snapper, sv: snapper, pl: lucjan, cs: chňapal, ru: луциан, uk: луціан, bg: снапер, el: λουτιάνος, tr: mercan balığı, ar: نهاش | سمك حمرا, he: סנאפר, hi: स्नैपर, th: ปลากะพงแดง, vi: cá hồng, id: kakap | kakap merah, ms: ikan merah | jenahak, zh: 红鲷, ja: 金目鯛 | キンメダイ | きんめ | 金目, ko: 적도미 }
 
 grouper:
   is: white fish
@@ -344,7 +344,7 @@ mahi mahi:
   usda: 171992
   per100g: { kcal: 109, protein: 23.7, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 113 }
   serving: 170
-  names: { en: mahi | mahimahi | dolphinfish | dolphin, es: lampuga | pez dorado | llampuga, fr: coryphène, it: lampuga, de: goldmakrele, pt: peixe dourado, zh: 鬼头刀, ja: シイラ | マヒマヒ, ko: 만새기, ru: махи-махи | корифена }
+  names: { en: mahi | mahimahi | dolphinfish | dolphin, es: lampuga | pez dorado | llampuga, fr: coryphène, it: lampuga, de: goldmakrele, pt: peixe dourado, zh: 鬼头刀, ja: シイラ | マヒマヒ, ko: 만새기, ru: махи-махи | корифена, sv: guldmakrill }
 
 swordfish:
   is: fish
@@ -401,7 +401,7 @@ gurnard:
   usda: 175131
   nearest: true
   per100g: { kcal: 109, protein: 22.2, carb: 0, fat: 1.6, fibre: 0, sugar: 0, sodium: 89 }
-  names: { en: sea robin, fr: grondin, it: gallinella, de: knurrhahn, nl: rode poon | poon, tr: kırlangıç, ja: ホウボウ, ru: морской петух, bg: морска лястовица, el: καπόνι, es: perlón | garneo, uk: морський півень, cs: štítník, pl: kurek czerwony }
+  names: { en: sea robin, fr: grondin, it: gallinella, de: knurrhahn, nl: rode poon | poon, tr: kırlangıç, ja: ホウボウ, ru: морской петух, bg: морска лястовица, el: καπόνι, es: perlón | garneo, uk: морський півень, cs: štítník, pl: kurek czerwony, sv: knot | knorrhane }
 
 rockfish:
   is: white fish
@@ -421,7 +421,7 @@ croaker:
   usda: 171993
   nearest: true
   per100g: { kcal: 153, protein: 22.5, carb: 0, fat: 6.3, fibre: 0, sugar: 0, sodium: 96 }
-  names: { en: yellow croaker | corvina | meagre | red drum | black drum | mulloway | drum | weakfish, es: corvina, fr: filet de maigre | pavé de maigre | maigre, it: ombrina, de: adlerfisch, pt: corvina, el: μυλοκόπι | μελοκόπι, tr: minekop | sarıağız | kaya levreği, he: מוסר ים | מוסר, zh: 黄鱼 | 黄花鱼, ja: イシモチ, ko: 조기 | 굴비 | 민어 | 부세 | 보리굴비, vi: cá đù | cá lù đù | cá sủ, nl: kandratiki | kandratikie | bang bang vis, ru: горбыль, uk: горбань, pl: kulbin }
+  names: { en: yellow croaker | corvina | meagre | red drum | black drum | mulloway | drum | weakfish, es: corvina, fr: filet de maigre | pavé de maigre | maigre, it: ombrina, de: adlerfisch, pt: corvina, el: μυλοκόπι | μελοκόπι, tr: minekop | sarıağız | kaya levreği, he: מוסר ים | מוסר, zh: 黄鱼 | 黄花鱼, ja: イシモチ, ko: 조기 | 굴비 | 민어 | 부세 | 보리굴비, vi: cá đù | cá lù đù | cá sủ, nl: kandratiki | kandratikie | bang bang vis, ru: горбыль, uk: горбань, pl: kulbin, sv: havsgös }
 
 hairtail:
   is: fish
@@ -469,7 +469,7 @@ catfish:
   usda: 175166
   per100g: { kcal: 144, protein: 18.4, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 119 }
   tags: [scaleless]
-  names: { en: cat fish | wels | pla duk | pla dook, es: bagre | pez gato | surubí, fr: poisson-chat | silure, it: pesce gatto, de: wels | waller, pt: bagre | surubim, nl: meerval, sv: malfisk | clarias, pl: sum | suma, cs: sumec | sumeček | sumce, ru: сом | сома, uk: сом | сома, bg: сом, el: γατόψαρο, tr: yayın balığı, ar: قرموط | سلور, he: שפמנון, hi: कैटफ़िश | मांगुर, th: ปลาดุก | ปลาคัง | ดุก | คัง | ปลากดคัง, vi: cá trê | cá lăng, id: lele | manyung | sembilang | lais, ms: keli | ikan keli, zh: 鲶鱼 | 鲇鱼 | 江团 | 黄辣丁 | 鮰鱼 | 鲶 | 嘎鱼 | 嘎牙子, ja: なまず | ナマズ, ko: 메기, zh-Hant: 鯰魚 }
+  names: { en: cat fish | wels | pla duk | pla dook, es: bagre | pez gato | surubí, fr: poisson-chat | silure, it: pesce gatto, de: wels | waller, pt: bagre | surubim | piraíba | jundiá | jaú, nl: meerval, sv: malfisk | clarias, pl: sum | suma, cs: sumec | sumeček | sumce, ru: сом | сома, uk: сом | сома, bg: сом, el: γατόψαρο, tr: yayın balığı, ar: قرموط | سلور, he: שפמנון, hi: कैटफ़िश | मांगुर, th: ปลาดุก | ปลาคัง | ดุก | คัง | ปลากดคัง, vi: cá trê | cá lăng, id: lele | manyung | sembilang | lais, ms: keli | ikan keli, zh: 鲶鱼 | 鲇鱼 | 江团 | 黄辣丁 | 鮰鱼 | 鲶 | 嘎鱼 | 嘎牙子, ja: なまず | ナマズ, ko: 메기, zh-Hant: 鯰魚 }
 
 basa:
   is: catfish
@@ -490,7 +490,7 @@ freshwater fish:
   usda: 174185
   nearest: true
   per100g: { kcal: 162, protein: 22.9, carb: 0, fat: 7.2, fibre: 0, sugar: 0, sodium: 63 }
-  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río | bocachico | cachama | gamitana | boquichico | tararira | pejelagarto, it: tinca | agone | missoltini, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará | cachara | piapara | piraputanga | pirarara | tambacu | piramutaba | piaba | piabinha | dourado assado | dourado grelhado | filé de dourado | posta de dourado, pl: lin | płoć | miętus | amur | tołpyga, cs: amur | lín | mník | tolstolobik | karas | síh, ru: плотва | речная рыба | чир | пелядь | линь | язь | жерех | тугун | налимья | карасик | белый амур | чехонь | кутум | пескарь, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว | ปลากระทิง | ปลาแขยง | ปลากะโห้ | ปลาซ่ง | ปลาซงฮื้อ | ปลาค้าว | ปลานวลจันทร์ | ปลาสร้อย | ปลาหลด, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày | kèo | nhệch | cá nhệch, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼 | 笋壳, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ | どぜう, bg: бял амур | амур | платика | мряна | скобар | уклей, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리, uk: минь | лин | тарань | плітка | линок | карасик | білий амур, fr: lavaret | corégone | gardon | goujon | tanche | ablette, el: τσιρόνια | γλήνι }
+  names: { en: river fish | lake fish | crappie | bluegill | barbel | gudgeon | pabda | paiche | arapaima | pacu | tengra | koi fish | mola fish | boal, es: pacú | paiche | boga | charales | dorado de río | bocachico | cachama | gamitana | boquichico | tararira | pejelagarto, it: tinca | agone | missoltini | missultin | alborelle | carpione del garda | cavedano, de: süßwasserfisch | barbe | rotauge | huchen, pt: tambaqui | pirarucu | pintado | tucunaré | traíra | lambari | filhote | dourado de rio | piau | curimatã | matrinxã | piranha | jaraqui | mapará | cachara | piapara | piraputanga | pirarara | tambacu | piramutaba | piaba | piabinha | dourado assado | dourado grelhado | filé de dourado | posta de dourado | curimba | aruanã | tamuatá | acari | achigã | pirapitinga, pl: lin | płoć | miętus | amur | tołpyga, cs: amur | lín | mník | tolstolobik | karas | síh, ru: плотва | речная рыба | чир | пелядь | линь | язь | жерех | тугун | налимья | карасик | белый амур | чехонь | кутум | пескарь, th: ปลากราย | ปลาแรด | ปลาเนื้ออ่อน | ปลาบึก | ปลาซิว | ปลากด | ปลาบู่ | ปลาเค้า | ปลาม้า | ปลายี่สก | ปลาตะโกก | ปลาริวกิว | ปลาเรียวเซียว | ปลากระทิง | ปลาแขยง | ปลากะโห้ | ปลาซ่ง | ปลาซงฮื้อ | ปลาค้าว | ปลานวลจันทร์ | ปลาสร้อย | ปลาหลด, vi: cá bống | cá thác lác | cá linh | cá hú | cá sặc | cá mè | cá diếc | cá trôi | cá ngạnh | cá thát lát | cá lòng tong | cá bông lau | cá chạch lấu | cá suối | cá nheo | cá ngát | cá chốt | cá he | cá dứa | cá anh vũ | cá chiên sông | thác lác | thát lát | cá bống tượng | cá niên | cá mương | cá bỗng | cá heo sông | cá leo | cá chày | kèo | nhệch | cá nhệch, id: wader | belida | baung | sepat | grameh | gurameh | mujaer | bilih | seluang | bader | papuyu | tawes | nilem | haruan, ms: jelawat | baung | lampam | sepat | toman | kelah | temoleh, zh: 笋壳鱼 | 白鱼 | 鳊鱼 | 刁子鱼 | 黄骨鱼 | 白条 | 翘嘴 | 清江鱼 | 钳鱼 | 脆肉鲩 | 花鲢 | 胖头鱼 | 臭鳜鱼 | 鲤子 | 梭边鱼 | 嘎牙鱼 | 昂刺鱼 | 回鱼 | 乌江鱼 | 水库鱼 | 哲罗鱼 | 雅鱼 | 臭桂鱼 | 胖头 | 禾花鱼 | 火焙鱼 | 江鱼 | 河鱼 | 笋壳, ja: いわな | 山女 | オイカワ | 山女魚 | アマゴ | もろこ | どぜう, bg: бял амур | амур | платика | мряна | скобар | уклей, sv: lake | harr | braxen, ko: 민물고기 | 피라미 | 빠가사리, uk: минь | лин | тарань | плітка | линок | карасик | білий амур, fr: lavaret | corégone | gardon | goujon | tanche | ablette, el: τσιρόνια | γλήνι, nl: brasem }
 
 perch:
   is: fish
@@ -539,7 +539,7 @@ eel:
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
   tags: [scaleless]
   serving: 100
-  names: { en: freshwater eel | elver | lamprey | loach, es: anguila | angulas | lamprea | morena frita | morena en adobo, fr: anguille | lamproie, it: anguilla | capitone, de: aal, pt: enguia | lampreia, nl: paling | aal, sv: ål, pl: węgorz, cs: úhoř, ru: угорь | угря | угрём, uk: вугор | вугра | вугром | вугрем, bg: змиорка, el: χέλι, tr: yılan balığı, ar: ثعبان البحر | أنقليس | ثعابين | حنشان, he: צלופח, hi: ईल | बाम मछली, th: ปลาไหล, vi: lươn | cá chình | cá kèo | chạch | cá chạch | chình | cá lạc | lịch | cá ninja, id: belut | sidat | lindung, ms: belut, zh: 鳗鱼 | 鳗 | 鳝鱼 | 黄鳝 | 鳝 | 泥鳅 | 鳅 | 鳝段 | 鳝丝 | 白鳝 | 鳗鲡 | 鳝片 | 七鳃鳗, ja: うなぎ | ウナギ | 鰻 | どじょう, ko: 장어 | 민물장어 | 미꾸라지 | 꼼장어 | 곰장어 | 먹장어 | 추어 }
+  names: { en: freshwater eel | elver | lamprey | loach, es: anguila | angulas | lamprea | morena frita | morena en adobo, fr: anguille | lamproie, it: anguilla | capitone, de: aal, pt: enguia | lampreia | moreia, nl: paling | aal, sv: ål, pl: węgorz, cs: úhoř, ru: угорь | угря | угрём, uk: вугор | вугра | вугром | вугрем, bg: змиорка, el: χέλι, tr: yılan balığı, ar: ثعبان البحر | أنقليس | ثعابين | حنشان, he: צלופח, hi: ईल | बाम मछली, th: ปลาไหล, vi: lươn | cá chình | cá kèo | chạch | cá chạch | chình | cá lạc | lịch | cá ninja, id: belut | sidat | lindung, ms: belut, zh: 鳗鱼 | 鳗 | 鳝鱼 | 黄鳝 | 鳝 | 泥鳅 | 鳅 | 鳝段 | 鳝丝 | 白鳝 | 鳗鲡 | 鳝片 | 七鳃鳗, ja: うなぎ | ウナギ | 鰻 | どじょう, ko: 장어 | 민물장어 | 미꾸라지 | 꼼장어 | 곰장어 | 먹장어 | 추어 }
 
 unagi:
   is: eel
@@ -554,7 +554,7 @@ conger eel:
   usda: 174194
   nearest: true
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
-  names: { en: conger | anago | sea eel | hamo, es: congrio, fr: congre, it: grongo, pt: congro | safio, zh: 星鳗 | 海鳗, ja: 穴子 | あなご | アナゴ | 鱧 | ハモ | はも | 煮穴子, ko: 붕장어 | 아나고, de: meeraal, nl: kongeraal, th: อานาโกะ }
+  names: { en: conger | anago | sea eel | hamo, es: congrio, fr: congre, it: grongo, pt: congro | safio, zh: 星鳗 | 海鳗, ja: 穴子 | あなご | アナゴ | 鱧 | ハモ | はも | 煮穴子, ko: 붕장어 | 아나고, de: meeraal, nl: kongeraal, th: อานาโกะ, sv: havsål }
 
 skate:
   is: fish
@@ -626,7 +626,7 @@ tobiko:
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   sometimes: [soy, gluten]
   serving: 10
-  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו | מסאגו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes, bg: тобико, ar: توبيكو, th: โทบิโกะ, tr: uçan balık yumurtası, el: τομπίκο | μασάγκο }
+  names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו | מסאגו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes, bg: тобико, ar: توبيكو, th: โทบิโกะ, tr: uçan balık yumurtası, el: τομπίκο | μασάγκο, pt: massagô | ovas de peixe voador }
 
 cod roe:
   is: fish roe
@@ -670,7 +670,7 @@ fish ball:
   sometimes: [egg, gluten, soy, shellfish]
   tags: [processed]
   serving: 90
-  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น | ฮื่อก้วย | ฮื่อก๊วย | หื่อก้วย | ลูกชิ้นรักบี้ | ลูกชิ้นกราย, vi: cá viên | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan | lokcing | lokcin | lokching, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼饼 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 鱼籽福袋 | 鱼子包 | 片头, ja: つみれ | すり身, ko: 피쉬볼, ru: рыбные шарики, cs: rybí kuličky, pl: kulki rybne }
+  names: { en: fishball | fish paste, fr: boulettes de poisson, de: fischbällchen | fischklößchen, nl: visballetjes, th: ลูกชิ้นปลา | ฮือก้วย | เกี๊ยวปลา | ปลาเส้น | ฮื่อก้วย | ฮื่อก๊วย | หื่อก้วย | ลูกชิ้นรักบี้ | ลูกชิ้นกราย, vi: cá viên | viên thả lẩu, id: bakso ikan | baso ikan | bola ikan | fish roll | fishroll | scallop ikan | cedea | odeng ikan | tempura ikan | sukoi, ms: bebola ikan | fishball | fish cake | fishcake | kek ikan | lokcing | lokcin | lokching, zh: 鱼丸 | 鱼蛋 | 鱼滑 | 鱼饼 | 鱼皮饺 | 鱼饺 | 包心鱼丸 | 鲮鱼球 | 鱼浆 | 鱼籽福袋 | 鱼子包 | 片头, ja: つみれ | すり身, ko: 피쉬볼, ru: рыбные шарики, cs: rybí kuličky, pl: kulki rybne, sv: queneller }
 
 kamaboko:
   is: fish

@@ -23,7 +23,7 @@ candied fruit:
   sometimes: [sulphites]
   tags: [sugar]
   serving: 15
-  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, hi: पेठा, he: פירות מסוכרים, tr: meyve şekerlemesi, uk: цукати, bg: захаросани плодове, cs: kandované ovoce, pl: kandyzowane owoce }
+  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, hi: पेठा, he: פירות מסוכרים, tr: meyve şekerlemesi, uk: цукати, bg: захаросани плодове, cs: kandované ovoce, pl: kandyzowane owoce, sv: suckat }
 
 berry:
   is: fruit
@@ -37,7 +37,7 @@ tropical fruit:
   usda: 63100100
   nearest: true
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance | cocona | camu camu | aguaje | borojó | corozo | feijoa, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일, ja: アセロラ, he: פירות טרופיים, ar: فواكه استوائية, tr: tropikal meyve, uk: фейхоа }
+  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance | cocona | camu camu | aguaje | borojó | corozo | feijoa, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba | siriguela | cagaita | araçá | uvaia | cambuci | jenipapo | bacaba | pitomba | jambo | butiá | guabiroba | grumixama | uxi | cajarana | ingá | jamelão, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일, ja: アセロラ, he: פירות טרופיים, ar: فواكه استوائية, tr: tropikal meyve, uk: фейхоа }
 
 citrus:
   is: fruit
@@ -45,21 +45,21 @@ citrus:
   nearest: true
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 40
-  names: { en: citrus fruit | bergamot | buddha's hand | oro blanco | cedro | citron peel | tangelo | minneola | limequat | agrumi | agrumato | citrusy | rangpur, es: cítricos, fr: agrumes, it: agrumi | bergamotto | cedro, de: zitrus | zitrusfrüchte, pt: cítricos | citrinos, nl: citrusvruchten, sv: citrusfrukter, pl: cytrusy | cytrusowy | bergamotka, cs: citrusy, ru: цитрус | цитрусовый | бергамот | свити, uk: цитрус | цитрусовий | бергамот, bg: цитруси, el: εσπεριδοειδή | περγαμόντο | νεράντζι | κίτρο, tr: narenciye | turunç | bergamot, ar: حمضيات, he: הדרים, hi: सिट्रस, th: ซิตรัส, vi: cam quýt, id: sitrus, ms: sitrus, zh: 柑橘, ja: 柑橘 | シトラス | だいだい | 日向夏 | はっさく, ko: 시트러스 }
+  names: { en: citrus fruit | bergamot | buddha's hand | oro blanco | cedro | citron peel | tangelo | minneola | limequat | agrumi | agrumato | citrusy | rangpur, es: cítricos, fr: agrumes, it: agrumi | bergamotto | cedro | pompia | sfusato, de: zitrus | zitrusfrüchte, pt: cítricos | citrinos, nl: citrusvruchten, sv: citrusfrukter, pl: cytrusy | cytrusowy | bergamotka, cs: citrusy, ru: цитрус | цитрусовый | бергамот | свити, uk: цитрус | цитрусовий | бергамот, bg: цитруси, el: εσπεριδοειδή | περγαμόντο | νεράντζι | κίτρο, tr: narenciye | turunç | bergamot, ar: حمضيات, he: הדרים, hi: सिट्रस, th: ซิตรัส, vi: cam quýt, id: sitrus, ms: sitrus, zh: 柑橘, ja: 柑橘 | シトラス | だいだい | 日向夏 | はっさく, ko: 시트러스 }
 
 apple:
   is: fruit
   usda: 171688
   per100g: { kcal: 52, protein: 0.3, carb: 13.8, fat: 0.2, fibre: 2.4, sugar: 10.4, sodium: 1 }
   tags: [fodmap]
-  names: { en: green apple | granny smith | bramley | fuji apple | honeycrisp | crab apple | crabapple | apple butter | pink lady | gala apple | braeburn | cox apple | mcintosh | pippin | gravenstein | winesap | jonagold | mutsu | russet apple | golden delicious | red delicious | cosmic crisp | arkansas black | apple slices | apple wedges | apple chips | pomme verte, es: manzana, fr: pomme, it: mela | mele | annurca | mela annurca | renetta, de: apfel | äpfel, pt: maçã, nl: appel | appeltjes | elstar | goudreinet, sv: äpple | äppel, pl: jabłko | jabłka | jabłkowy, cs: jablko | jablečný | jablka, ru: яблоко | яблочный | яблоки | яблочко, uk: яблуко | яблучний, bg: ябълка | ябълков, el: μήλο | μήλου, tr: elma | elmalı, ar: تفاح, he: תפוח | תפוחים | תפוח עץ | גרני סמית | גרנד סמית | תפו"ע, hi: सेब | एप्पल | ऐपल, th: แอปเปิ้ล | แอปเปิล, vi: táo, id: apel, ms: epal, zh: 苹果, ja: りんご | リンゴ | 林檎 | アップル, ko: 사과 | 애플 | 꿀사과 | 아오리사과 | 아오리 | 부사 }
+  names: { en: green apple | granny smith | bramley | fuji apple | honeycrisp | crab apple | crabapple | apple butter | pink lady | gala apple | braeburn | cox apple | mcintosh | pippin | gravenstein | winesap | jonagold | mutsu | russet apple | golden delicious | red delicious | cosmic crisp | arkansas black | apple slices | apple wedges | apple chips | pomme verte, es: manzana, fr: pomme, it: mela | mele | annurca | mela annurca | renetta, de: apfel | äpfel, pt: maçã, nl: appel | appeltjes | elstar | goudreinet, sv: äpple | äppel | ingrid marie | cox orange | åkerö, pl: jabłko | jabłka | jabłkowy, cs: jablko | jablečný | jablka, ru: яблоко | яблочный | яблоки | яблочко, uk: яблуко | яблучний, bg: ябълка | ябълков, el: μήλο | μήλου, tr: elma | elmalı, ar: تفاح, he: תפוח | תפוחים | תפוח עץ | גרני סמית | גרנד סמית | תפו"ע, hi: सेब | एप्पल | ऐपल, th: แอปเปิ้ล | แอปเปิล, vi: táo, id: apel, ms: epal, zh: 苹果, ja: りんご | リンゴ | 林檎 | アップル, ko: 사과 | 애플 | 꿀사과 | 아오리사과 | 아오리 | 부사 }
 
 pear:
   is: fruit
   usda: 169118
   per100g: { kcal: 57, protein: 0.4, carb: 15.2, fat: 0.1, fibre: 3.1, sugar: 9.8, sodium: 1 }
   tags: [fodmap]
-  names: { en: williams pear | bosc | bartlett | anjou | d'anjou | comice | seckel | conference pear | forelle, es: pera | pera conferencia, fr: poire, it: pera | pere, de: birne | birnen | butterbirne | williamsbirne, pt: pera | pêra, nl: peer | peren, sv: päron, pl: gruszka | gruszkowy, cs: hruška | hruškový, ru: груша | грушевый, uk: груша | грушевий, bg: круша, el: αχλάδι, tr: armut, ar: كمثرى | إجاص | عرموط | انجاص, he: אגס | אגסים, hi: नाशपाती, th: ลูกแพร์ | สาลี่, vi: lê, id: pir, ms: pir, zh: 梨, ja: 洋梨 | 洋なし | ラフランス, ko: 서양배 }
+  names: { en: williams pear | bosc | bartlett | anjou | d'anjou | comice | seckel | conference pear | forelle, es: pera | pera conferencia, fr: poire, it: pera | pere, de: birne | birnen | butterbirne | williamsbirne, pt: pera | pêra, nl: peer | peren, sv: päron | clara frijs | gråpäron, pl: gruszka | gruszkowy, cs: hruška | hruškový, ru: груша | грушевый, uk: груша | грушевий, bg: круша, el: αχλάδι, tr: armut, ar: كمثرى | إجاص | عرموط | انجاص, he: אגס | אגסים, hi: नाशपाती, th: ลูกแพร์ | สาลี่, vi: lê, id: pir, ms: pir, zh: 梨, ja: 洋梨 | 洋なし | ラフランス, ko: 서양배 }
 
 asian pear:
   is: pear
@@ -80,7 +80,7 @@ peach:
   usda: 169928
   per100g: { kcal: 39, protein: 0.9, carb: 9.5, fat: 0.3, fibre: 1.5, sugar: 8.4, sodium: 0 }
   tags: [fodmap]
-  names: { en: white peach | peachy | doughnut peach | donut peach, es: melocotón | durazno, fr: pêche, it: pesca | pesche, de: pfirsich, pt: pêssego, nl: perzik, sv: persika, pl: brzoskwinia | brzoskwiniowy, cs: broskev | broskvový | broskví | broskve, ru: персик | персиковый, uk: персик | персиковий, bg: праскова, el: ροδάκινο, tr: şeftali, ar: خوخ | دراق, he: אפרסק, hi: आड़ू | पीच, th: พีช | ลูกท้อ, vi: đào | đào miếng, id: persik, ms: pic, zh: 桃 | 桃子 | 水蜜桃 | 蜜桃 | 黄桃 | 白桃, ja: 桃 | ピーチ | 白桃, ko: 복숭아 | 피치 | 황도 | 백도 | 천도복숭아 }
+  names: { en: white peach | peachy | doughnut peach | donut peach, es: melocotón | durazno, fr: pêche, it: pesca | pesche | percoca | tabacchiera, de: pfirsich, pt: pêssego, nl: perzik, sv: persika, pl: brzoskwinia | brzoskwiniowy, cs: broskev | broskvový | broskví | broskve, ru: персик | персиковый, uk: персик | персиковий, bg: праскова, el: ροδάκινο, tr: şeftali, ar: خوخ | دراق, he: אפרסק, hi: आड़ू | पीच, th: พีช | ลูกท้อ, vi: đào | đào miếng, id: persik, ms: pic, zh: 桃 | 桃子 | 水蜜桃 | 蜜桃 | 黄桃 | 白桃, ja: 桃 | ピーチ | 白桃, ko: 복숭아 | 피치 | 황도 | 백도 | 천도복숭아 }
 
 nectarine:
   is: peach
@@ -110,7 +110,7 @@ plum:
   per100g: { kcal: 46, protein: 0.7, carb: 11.4, fat: 0.3, fibre: 1.4, sugar: 9.9, sodium: 0 }
   tags: [fodmap]
   serving: 60
-  names: { en: damson | greengage | mirabelle | sloe | pluot | aprium | davidson plum | kakadu plum | santa rosa plum | victoria plum | plumcot | beach plum, es: ciruela, fr: prune | mirabelle | quetsche | reine-claude, it: prugna | susina, de: pflaume | zwetschge | zwetschke | pflaumen | zwetsche, pt: ameixa, nl: pruim | pruimen, sv: plommon, pl: śliwka | śliwkowy | mirabelki | węgierki, cs: švestka | švestkový, ru: слива | сливовый | алыча, uk: слива | сливовий, bg: слива | сливи, el: δαμάσκηνο, tr: erik | mürdüm | mürdüm eriği | can erik, ar: برقوق | جانرك, he: שזיף | שזיפים, hi: आलूबुखारा, th: พลัม, vi: mận, id: prem, ms: plum, zh: 李子 | 梅子 | 布冧 | 青梅 | 梅, ja: プラム | すもも, ko: 자두 | 매실 }
+  names: { en: damson | greengage | mirabelle | sloe | pluot | aprium | davidson plum | kakadu plum | santa rosa plum | victoria plum | plumcot | beach plum, es: ciruela, fr: prune | mirabelle | quetsche | reine-claude, it: prugna | susina, de: pflaume | zwetschge | zwetschke | pflaumen | zwetsche, pt: ameixa, nl: pruim | pruimen, sv: plommon | krikon | victoriaplommon | mirabell, pl: śliwka | śliwkowy | mirabelki | węgierki, cs: švestka | švestkový, ru: слива | сливовый | алыча, uk: слива | сливовий, bg: слива | сливи, el: δαμάσκηνο, tr: erik | mürdüm | mürdüm eriği | can erik, ar: برقوق | جانرك, he: שזיף | שזיפים, hi: आलूबुखारा, th: พลัม, vi: mận, id: prem, ms: plum, zh: 李子 | 梅子 | 布冧 | 青梅 | 梅, ja: プラム | すもも, ko: 자두 | 매실 }
 
 prune:
   is: plum
@@ -134,13 +134,13 @@ cherry:
   per100g: { kcal: 63, protein: 1.1, carb: 16, fat: 0.2, fibre: 2.1, sugar: 12.8, sodium: 0 }
   tags: [fodmap]
   serving: 50
-  names: { en: cherries | black cherry | sweet cherry | bing cherry | rainier cherry | luxardo cherry | montmorency | griottine, es: cereza, fr: cerise | bigarreau, it: ciliegia | ciliegie, de: kirsche | kirschen | kirsch, pt: cereja, nl: kers | kersen, sv: körsbär | bigarrå | bigarråer, pl: czereśnia, cs: třešeň | třešně, ru: черешня, uk: черешня, bg: череша, el: κεράσι, tr: kiraz, ar: كرز, he: דובדבן | דובדבנים, hi: चेरी, th: เชอร์รี่ | เชอรี่, vi: anh đào, id: ceri, ms: ceri, zh: 樱桃 | 车厘子, ja: さくらんぼ | チェリー, ko: 체리 }
+  names: { en: cherries | black cherry | sweet cherry | bing cherry | rainier cherry | luxardo cherry | montmorency | griottine, es: cereza, fr: cerise | bigarreau, it: ciliegia | ciliegie, de: kirsche | kirschen | kirsch, pt: cereja, nl: kers | kersen, sv: körsbär | bigarrå | bigarråer | moreller, pl: czereśnia, cs: třešeň | třešně, ru: черешня, uk: черешня, bg: череша, el: κεράσι, tr: kiraz, ar: كرز, he: דובדבן | דובדבנים, hi: चेरी, th: เชอร์รี่ | เชอรี่, vi: anh đào, id: ceri, ms: ceri, zh: 樱桃 | 车厘子, ja: さくらんぼ | チェリー, ko: 체리 }
 
 sour cherry:
   is: cherry
   usda: 173954
   per100g: { kcal: 50, protein: 1, carb: 12.2, fat: 0.3, fibre: 1.6, sugar: 8.5, sodium: 3 }
-  names: { en: morello | amarena | griotte | tart cherry | albaloo | albalu, es: guinda, fr: griotte, it: amarena | amarene | visciole, de: sauerkirsche | weichsel | schattenmorelle, pt: ginja, nl: krieken, sv: surkörsbär, pl: wiśnia | wiśniowy, cs: višeň | višně | višňový, ru: вишня | вишнёвый, uk: вишня | вишневий, bg: вишна, el: βύσσινο, tr: vişne, ar: كرز حامض, he: דובדבן חמוץ | אמרנה, hi: खट्टी चेरी, th: เชอร์รี่เปรี้ยว, vi: anh đào chua, id: ceri asam, ms: ceri masam, zh: 酸樱桃, ja: サワーチェリー, ko: 사워체리 }
+  names: { en: morello | amarena | griotte | tart cherry | albaloo | albalu, es: guinda, fr: griotte, it: amarena | amarene | visciole | marasche, de: sauerkirsche | weichsel | schattenmorelle, pt: ginja, nl: krieken, sv: surkörsbär, pl: wiśnia | wiśniowy, cs: višeň | višně | višňový, ru: вишня | вишнёвый, uk: вишня | вишневий, bg: вишна, el: βύσσινο, tr: vişne, ar: كرز حامض, he: דובדבן חמוץ | אמרנה, hi: खट्टी चेरी, th: เชอร์รี่เปรี้ยว, vi: anh đào chua, id: ceri asam, ms: ceri masam, zh: 酸樱桃, ja: サワーチェリー, ko: 사워체리 }
 
 maraschino cherry:
   is: cherry
@@ -219,7 +219,7 @@ lingonberry:
   nearest: true
   per100g: { kcal: 46, protein: 0.5, carb: 12, fat: 0.1, fibre: 3.6, sugar: 4.3, sodium: 2 }
   serving: 25
-  names: { en: lingon | cowberry, fr: airelles, de: preiselbeere | preiselbeeren | preiselbeer | granten | kronsbeere, sv: lingon, ru: брусника | брусничный, uk: брусниця, nl: vossenbes, pl: borówka brusznica | brusznica }
+  names: { en: lingon | cowberry, fr: airelles, de: preiselbeere | preiselbeeren | preiselbeer | granten | kronsbeere, sv: lingon, ru: брусника | брусничный, uk: брусниця, nl: vossenbes, pl: borówka brusznica | brusznica, pt: airela }
 
 blackcurrant:
   is: berry
@@ -240,21 +240,21 @@ gooseberry:
   usda: 173030
   per100g: { kcal: 44, protein: 0.9, carb: 10.2, fat: 0.6, fibre: 4.3, sugar: 0, sodium: 1 }
   serving: 40
-  names: { en: amla, de: stachelbeere, sv: krusbär, pl: agrest, cs: angrešt, ru: крыжовник, hi: आंवला, nl: kruisbes, uk: аґрус, bg: цариградско грозде, el: λαγοκέρασο }
+  names: { en: amla, de: stachelbeere, sv: krusbär, pl: agrest, cs: angrešt, ru: крыжовник, hi: आंवला, nl: kruisbes, uk: аґрус, bg: цариградско грозде, el: λαγοκέρασο, pt: groselha espinhosa }
 
 physalis:
   is: fruit
   usda: 173043
   per100g: { kcal: 53, protein: 1.9, carb: 11.2, fat: 0.7, fibre: 0, sugar: 0, sodium: 0 }
   serving: 20
-  names: { en: cape gooseberry | goldenberry | ground cherry, es: uchuva | aguaymanto, ru: физалис, pt: fisális, tr: altın çilek, uk: фізаліс, bg: физалис, cs: mochyně, pl: miechunka }
+  names: { en: cape gooseberry | goldenberry | ground cherry, es: uchuva | aguaymanto, ru: физалис, pt: fisális, tr: altın çilek, uk: фізаліс, bg: физалис, cs: mochyně, pl: miechunka, sv: kapkrusbär }
 
 elderberry:
   is: berry
   usda: 171727
   per100g: { kcal: 73, protein: 0.7, carb: 18.4, fat: 0.5, fibre: 7, sugar: 0, sodium: 6 }
   serving: 25
-  names: { en: aronia | chokeberry, fr: sureau, it: sambuco, de: holunder | holler, pl: czarny bez, ru: бузина | калина | черёмуха, nl: vlierbes, cs: bezinky, uk: бузина, sv: fläderbär, el: κουφοξυλιά }
+  names: { en: aronia | chokeberry, fr: sureau, it: sambuco, de: holunder | holler, pl: czarny bez, ru: бузина | калина | черёмуха, nl: vlierbes, cs: bezinky, uk: бузина, sv: fläderbär, el: κουφοξυλιά, pt: sabugueiro }
 
 wild berry:
   is: berry
@@ -262,7 +262,7 @@ wild berry:
   nearest: true
   per100g: { kcal: 44, protein: 0.7, carb: 9.9, fat: 0.3, fibre: 2, sugar: 6.2, sodium: 0 }
   serving: 40
-  names: { en: saskatoon berry | haskap | honeyberry | rowan berry | cornelian cherry | omija | schisandra | quandong | riberry | salmonberry, de: vogelbeere, ru: жимолость | рябина | кизил | ирга | черноплодная рябина | княженика | арония | тёрн, uk: кизил | горобина | калина | терен | жимолость | аронія | афини | яфини, ko: 오미자, sv: åkerbär | rönnbär | slånbär | kråkbär, bg: арония | дренки | трънки, cs: aronie | jeřabiny | trnky, pl: aronia | jarzębina | dereń | tarnina | dzika róża, el: κράνα | αρώνια | κούμαρα }
+  names: { en: saskatoon berry | haskap | honeyberry | rowan berry | cornelian cherry | omija | schisandra | quandong | riberry | salmonberry, de: vogelbeere, ru: жимолость | рябина | кизил | ирга | черноплодная рябина | княженика | арония | тёрн, uk: кизил | горобина | калина | терен | жимолость | аронія | афини | яфини, ko: 오미자, sv: åkerbär | rönnbär | slånbär | kråkbär | odon, bg: арония | дренки | трънки, cs: aronie | jeřabiny | trnky, pl: aronia | jarzębina | dereń | tarnina | dzika róża, el: κράνα | αρώνια | κούμαρα, it: corbezzolo | giuggiole | corniole }
 
 mulberry:
   is: berry
@@ -284,7 +284,7 @@ sea buckthorn:
   nearest: true
   per100g: { kcal: 56, protein: 1.4, carb: 13.8, fat: 0.2, fibre: 4.3, sugar: 7.4, sodium: 1 }
   serving: 25
-  names: { en: seabuckthorn | seaberry, de: sanddorn, sv: havtorn, pl: rokitnik, cs: rakytník, ru: облепиха | облепиховый, uk: обліпиха | обліпиховий, zh: 沙棘, bg: облепиха, nl: duindoorn, el: ιπποφαές }
+  names: { en: seabuckthorn | seaberry, de: sanddorn, sv: havtorn, pl: rokitnik, cs: rakytník, ru: облепиха | облепиховый, uk: обліпиха | обліпиховий, zh: 沙棘, bg: облепиха, nl: duindoorn, el: ιπποφαές, it: olivello spinoso }
 
 barberry:
   is: berry
@@ -293,7 +293,7 @@ barberry:
   per100g: { kcal: 290, protein: 3.4, carb: 77, fat: 0.2, fibre: 4.4, sugar: 62.3, sodium: 43 }
   role: topping
   serving: 8
-  names: { en: zereshk, de: berberitze, ru: барбарис, ar: زرشك, he: ברבריס, uk: барбарис, pl: berberys, cs: dřišťál }
+  names: { en: zereshk, de: berberitze, ru: барбарис, ar: زرشك, he: ברבריס, uk: барбарис, pl: berberys, cs: dřišťál, sv: berberis }
 
 goji berry:
   is: berry
@@ -346,7 +346,7 @@ lime:
   per100g: { kcal: 30, protein: 0.7, carb: 10.5, fat: 0.2, fibre: 2.8, sugar: 1.7, sodium: 2 }
   role: seasoning
   serving: 15
-  names: { en: key lime | finger lime | lime zest | lime wedge | manao, es: lima, fr: citron vert, it: lime, de: limette | limetten | limone, pt: lima, nl: limoen, sv: lime, pl: limonka | limonkowy, cs: limetka | limetkový | limetový | limeta, ru: лайм, uk: лайм, bg: лайм, el: λάιμ | μοσχολέμονο, tr: misket limonu | yeşil limon, ar: ليمون أخضر | لايم, he: ליים, hi: लाइम, th: มะนาว | ไลม์, vi: chanh | chanh tươi | chanh muối | chanh đào, id: jeruk nipis | limau | nipis | jeruk limau | limo, ms: limau | limau nipis, zh: 青柠 | 莱姆 | 酸橙, ja: ライム, ko: 라임 }
+  names: { en: key lime | finger lime | lime zest | lime wedge | manao, es: lima, fr: citron vert, it: lime, de: limette | limetten | limone, pt: lima | limão galego | limão capeta, nl: limoen, sv: lime, pl: limonka | limonkowy, cs: limetka | limetkový | limetový | limeta, ru: лайм, uk: лайм, bg: лайм, el: λάιμ | μοσχολέμονο, tr: misket limonu | yeşil limon, ar: ليمون أخضر | لايم, he: ליים, hi: लाइम, th: มะนาว | ไลม์, vi: chanh | chanh tươi | chanh muối | chanh đào, id: jeruk nipis | limau | nipis | jeruk limau | limo, ms: limau | limau nipis, zh: 青柠 | 莱姆 | 酸橙, ja: ライム, ko: 라임 }
 
 lime juice:
   is: lime
@@ -382,7 +382,7 @@ mandarin:
   usda: 169105
   per100g: { kcal: 53, protein: 0.8, carb: 13.3, fat: 0.3, fibre: 1.8, sugar: 10.6, sodium: 2 }
   serving: 60
-  names: { en: mandarin orange | tangerine | clementine | satsuma | mikan | easy peeler, es: mandarina, fr: mandarine | clémentine, it: mandarino, de: mandarine | mandarinen, pt: tangerina | mexerica | mexirica | bergamota, nl: mandarijn, sv: mandarin | clementin, pl: mandarynka, cs: mandarinka, ru: мандарин, uk: мандарин, bg: мандарина, el: μανταρίνι, tr: mandalina, ar: يوسفي | كلمنتينا | مندرين, he: קלמנטינה | מנדרינה, hi: किन्नू, th: ส้มเขียวหวาน | แมนดาริน, vi: quýt, id: jeruk keprok, ms: limau mandarin, zh: 橘子 | 桔子 | 蜜橘 | 桔 | 橘 | 甘橘 | 柑, ja: みかん | ミカン | 蜜柑, ko: 귤 | 감귤 | 한라봉 | 천혜향 | 밀감 | 레드향 | 황금향 | 청귤 | 조각귤 | 만다린 }
+  names: { en: mandarin orange | tangerine | clementine | satsuma | mikan | easy peeler, es: mandarina, fr: mandarine | clémentine, it: mandarino, de: mandarine | mandarinen, pt: tangerina | mexerica | mexirica | bergamota | ponkan | poncã | murcote | clementina, nl: mandarijn, sv: mandarin | clementin, pl: mandarynka, cs: mandarinka, ru: мандарин, uk: мандарин, bg: мандарина, el: μανταρίνι, tr: mandalina, ar: يوسفي | كلمنتينا | مندرين, he: קלמנטינה | מנדרינה, hi: किन्नू, th: ส้มเขียวหวาน | แมนดาริน, vi: quýt, id: jeruk keprok, ms: limau mandarin, zh: 橘子 | 桔子 | 蜜橘 | 桔 | 橘 | 甘橘 | 柑, ja: みかん | ミカン | 蜜柑, ko: 귤 | 감귤 | 한라봉 | 천혜향 | 밀감 | 레드향 | 황금향 | 청귤 | 조각귤 | 만다린 }
 
 grapefruit:
   is: citrus
@@ -588,7 +588,7 @@ dragon fruit:
   is: fruit
   usda: 63116010
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: dragonfruit | pitaya | pitahaya, de: drachenfrucht, th: แก้วมังกร, vi: thanh long, id: buah naga, ms: buah naga, zh: 火龙果, ja: ドラゴンフルーツ, ko: 용과, es: pitahaya | pitaya, pt: pitaia | pitaya, he: פיטאיה, ar: دراجون فروت | فاكهة التنين, tr: ejder meyvesi, ru: питахайя | питайя, uk: пітахая, pl: smoczy owoc, cs: dračí ovoce }
+  names: { en: dragonfruit | pitaya | pitahaya, de: drachenfrucht, th: แก้วมังกร, vi: thanh long, id: buah naga, ms: buah naga, zh: 火龙果, ja: ドラゴンフルーツ, ko: 용과, es: pitahaya | pitaya, pt: pitaia | pitaya, he: פיטאיה, ar: دراجون فروت | فاكهة التنين, tr: ejder meyvesi, ru: питахайя | питайя, uk: пітахая, pl: smoczy owoc, cs: dračí ovoce, sv: drakfrukt }
 
 prickly pear:
   is: fruit
@@ -614,7 +614,7 @@ custard apple:
   is: fruit
   usda: 173953
   per100g: { kcal: 75, protein: 1.6, carb: 17.7, fat: 0.7, fibre: 3, sugar: 12.9, sodium: 7 }
-  names: { en: cherimoya | sitaphal | sugar apple | sitafal, es: chirimoya, hi: सीताफल, th: น้อยหน่า, vi: quả na, zh: 释迦, pt: fruta do conde | pinha | atemoia, he: אנונה, ar: فاكهة القشطة }
+  names: { en: cherimoya | sitaphal | sugar apple | sitafal, es: chirimoya, hi: सीताफल, th: น้อยหน่า, vi: quả na, zh: 释迦, pt: fruta do conde | pinha | atemoia | anona, he: אנונה, ar: فاكهة القشطة }
 
 sapodilla:
   is: fruit

@@ -26,7 +26,7 @@ wheat:
   tags: [fodmap]
   role: starch
   serving: 40
-  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний | артек, bg: пшеница | пшеничен | жито | грухана пшеница, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday | ruşeym | gendime, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
+  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro | grano arso | senatore cappelli | tumminia | timilia | saragolla | russello | perciasacchi | poolish | cuccia | biga | solina, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete | vetekärnor, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний | артек, bg: пшеница | пшеничен | жито | грухана пшеница, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday | ruşeym | gendime, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
 
 wheat flour:
   is: wheat
@@ -128,7 +128,7 @@ oats:
   tags: [grain]
   role: starch
   serving: 45
-  names: { en: oat | rolled oats | oat flakes | steel-cut oats | oat flour | porridge oats | oat bran, es: avena, fr: avoine | flocons d'avoine, it: avena, de: hafer | haferflocken, pt: aveia, nl: haver | havermout | havervlokken, sv: havre | havregryn, pl: owies | owsiany | płatki owsiane, cs: oves | ovesný | ovesné vločky, ru: овёс | овсяный | геркулес, uk: овес | вівсяний, bg: овес | овесен | овесени ядки, el: βρώμη, tr: yulaf | yulaf ezmesi, ar: شوفان, he: שיבולת שועל | קוואקר | שיבולת, hi: ओट्स | जई, th: ข้าวโอ๊ต | โอ๊ต, vi: yến mạch, id: oat | havermut, ms: oat, zh: 燕麦 | 麦片 | 莜面 | 莜麦, ja: オーツ | オーツ麦 | えん麦, ko: 귀리 | 오트 }
+  names: { en: oat | rolled oats | oat flakes | steel-cut oats | oat flour | porridge oats | oat bran, es: avena, fr: avoine | flocons d'avoine, it: avena, de: hafer | haferflocken, pt: aveia, nl: haver | havermout | havervlokken, sv: havre | havregryn | mathavre | nakenhavre, pl: owies | owsiany | płatki owsiane, cs: oves | ovesný | ovesné vločky, ru: овёс | овсяный | геркулес, uk: овес | вівсяний, bg: овес | овесен | овесени ядки, el: βρώμη, tr: yulaf | yulaf ezmesi, ar: شوفان, he: שיבולת שועל | קוואקר | שיבולת, hi: ओट्स | जई, th: ข้าวโอ๊ต | โอ๊ต, vi: yến mạch, id: oat | havermut, ms: oat, zh: 燕麦 | 麦片 | 莜面 | 莜麦, ja: オーツ | オーツ麦 | えん麦, ko: 귀리 | 오트 }
 
 bran:
   is: wheat
@@ -216,7 +216,7 @@ cracker:
   sometimes: [soy, dairy, sesame]
   tags: [refined, processed]
   serving: 25
-  names: { en: saltine | oyster cracker | water cracker | water biscuit | cream cracker | crispbread | oatcake | melba toast | taralli | ritz | ritz cracker | club cracker | triscuit | wheat thins | captain's wafers | carr's | ryvita | rye crisp | lavosh | crostini crackers | seeded cracker | pane carasau | carta di musica | saltines | soda cracker | hardtack | oat cakes, es: galletas saladas | regañás | picos de pan, fr: craquelin | biscotte, it: taralli | friselle | galletta | fresella, de: kräcker | knäckebrot | zwieback, pt: bolacha de água e sal | tostas, nl: beschuit | toastjes, sv: knäckebröd | knäcke | fröknäcke | hårdbröd | skorpa, pl: krakersy, cs: krekry | suchar, ru: крекер | хлебцы | галеты, uk: крекер, bg: крекери, el: κράκερ | παξιμάδι, tr: kraker | etimek | galeta | grisini, ar: كراكرز, he: קרקר | לחמית | מציות | פתית, hi: क्रैकर, th: แครกเกอร์, vi: bánh quy mặn, id: biskuit asin | gabin | malkist, ms: biskut kraker, zh: 苏打饼干, ja: クラッカー, ko: 크래커 | 스낵 }
+  names: { en: saltine | oyster cracker | water cracker | water biscuit | cream cracker | crispbread | oatcake | melba toast | taralli | ritz | ritz cracker | club cracker | triscuit | wheat thins | captain's wafers | carr's | ryvita | rye crisp | lavosh | crostini crackers | seeded cracker | pane carasau | carta di musica | saltines | soda cracker | hardtack | oat cakes, es: galletas saladas | regañás | picos de pan, fr: craquelin | biscotte, it: taralli | friselle | galletta | fresella | tarallini | scaldatelli | bibanesi | lingue di suocera, de: kräcker | knäckebrot | zwieback, pt: bolacha de água e sal | tostas, nl: beschuit | toastjes, sv: knäckebröd | knäcke | fröknäcke | hårdbröd | skorpa, pl: krakersy, cs: krekry | suchar, ru: крекер | хлебцы | галеты, uk: крекер, bg: крекери, el: κράκερ | παξιμάδι, tr: kraker | etimek | galeta | grisini, ar: كراكرز, he: קרקר | לחמית | מציות | פתית, hi: क्रैकर, th: แครกเกอร์, vi: bánh quy mặn, id: biskuit asin | gabin | malkist, ms: biskut kraker, zh: 苏打饼干, ja: クラッカー, ko: 크래커 | 스낵 }
 
 matzo:
   is: wheat
@@ -342,7 +342,7 @@ rice cake:
   per100g: { kcal: 279, protein: 2.5, carb: 53.6, fat: 6.5, fibre: 0.7, sugar: 31.1, sodium: 36 }
   tags: [refined]
   serving: 120
-  names: { en: tteok | dduk | garaetteok | korean rice cake, de: reiskuchen, id: lontong | ketupat | kupat | buras | burasa | tipat, ms: ketupat | nasi himpit | impit, zh: 年糕 | 粿 | 粑 | 饵块 | 粑粑 | 粄, ja: トック | 餅 | もち | お餅, ko: 떡 | 가래떡 | 떡사리 | 증편 | 기정떡 | 술떡 | 무지개떡 | 가래떡구이 | 오메기떡 | 수리취떡 | 망개떡 | 개떡 | 앙금떡 | 쌀떡 | 조랭이 | 조랭이떡 | 떡국떡 | 떡볶이떡 | 새알 | 새알심 | 구슬떡 | 조랑떡, vi: bánh gạo, th: แป้งต๊อก }
+  names: { en: tteok | dduk | garaetteok | korean rice cake, de: reiskuchen, id: lontong | ketupat | kupat | buras | burasa | tipat, ms: ketupat | nasi himpit | impit, zh: 年糕 | 粿 | 粑 | 饵块 | 粑粑 | 粄, ja: トック | 餅 | もち | お餅, ko: 떡 | 가래떡 | 떡사리 | 증편 | 기정떡 | 술떡 | 무지개떡 | 가래떡구이 | 오메기떡 | 수리취떡 | 망개떡 | 개떡 | 앙금떡 | 쌀떡 | 조랭이 | 조랭이떡 | 떡국떡 | 떡볶이떡 | 새알 | 새알심 | 구슬떡 | 조랑떡, vi: bánh gạo, th: แป้งต๊อก, nl: ketoepat }
 
 rice cracker:
   is: rice
@@ -361,7 +361,7 @@ cornmeal:
   per100g: { kcal: 370, protein: 7.1, carb: 79.5, fat: 1.8, fibre: 3.9, sugar: 1.6, sodium: 7 }
   role: starch
   serving: 40
-  names: { en: corn meal | maize meal | maize flour | corn flour | mealie meal | makki | anson mills, es: harina de maíz | pinole, fr: farine de maïs | semoule de maïs, it: farina di mais, de: maismehl | maisgrieß, pt: fubá | farinha de milho, nl: maïsmeel, sv: majsmjöl, pl: mąka kukurydziana, cs: kukuřičná mouka, ru: кукурузная мука | кукурузная крупа, uk: кукурудзяне борошно, bg: царевично брашно, el: καλαμποκάλευρο, tr: mısır unu, ar: دقيق الذرة, he: קמח תירס, hi: मक्के का आटा | मक्की, th: แป้งข้าวโพดหยาบ, vi: bột ngô, id: tepung jagung, ms: mil jagung, zh: 玉米面 | 玉米粉, ja: コーンミール, ko: 옥수수가루 }
+  names: { en: corn meal | maize meal | maize flour | corn flour | mealie meal | makki | anson mills, es: harina de maíz | pinole, fr: farine de maïs | semoule de maïs, it: farina di mais, de: maismehl | maisgrieß, pt: fubá | farinha de milho | flocão | fubá mimoso | milharina, nl: maïsmeel, sv: majsmjöl, pl: mąka kukurydziana, cs: kukuřičná mouka, ru: кукурузная мука | кукурузная крупа, uk: кукурудзяне борошно, bg: царевично брашно, el: καλαμποκάλευρο, tr: mısır unu, ar: دقيق الذرة, he: קמח תירס, hi: मक्के का आटा | मक्की, th: แป้งข้าวโพดหยาบ, vi: bột ngô, id: tepung jagung, ms: mil jagung, zh: 玉米面 | 玉米粉, ja: コーンミール, ko: 옥수수가루 }
 
 masa:
   is: corn
@@ -404,7 +404,7 @@ wheat starch:
   per100g: { kcal: 381, protein: 0.3, carb: 91.3, fat: 0.1, fibre: 0.9, sugar: 0, sodium: 9 }
   tags: [refined]
   serving: 20
-  names: { de: weizenstärke, zh: 澄面 | 澄粉, tr: buğday nişastası }
+  names: { de: weizenstärke, zh: 澄面 | 澄粉, tr: buğday nişastası, sv: vetestärkelse }
 
 tapioca starch:
   is: cassava
@@ -412,7 +412,7 @@ tapioca starch:
   per100g: { kcal: 358, protein: 0.2, carb: 88.7, fat: 0, fibre: 0.9, sugar: 3.4, sodium: 1 }
   role: seasoning
   serving: 10
-  names: { en: tapioca flour | cassava starch | arrowroot | polvilho | sweet potato starch | kudzu, pt: polvilho | massa de tapioca | goma de tapioca, th: แป้งมัน, vi: bột năng | bột lọc, id: tepung tapioka | aci | tepung kanji | tepung sagu | kanji, ms: tepung ubi, zh: 木薯粉 | 地瓜粉, ja: 葛 | わらび粉 }
+  names: { en: tapioca flour | cassava starch | arrowroot | polvilho | sweet potato starch | kudzu, pt: polvilho | massa de tapioca | goma de tapioca, th: แป้งมัน, vi: bột năng | bột lọc, id: tepung tapioka | aci | tepung kanji | tepung sagu | kanji, ms: tepung ubi, zh: 木薯粉 | 地瓜粉, ja: 葛 | わらび粉, sv: tapiokastärkelse }
 
 tapioca pearls:
   is: cassava
@@ -429,7 +429,7 @@ cassava flour:
   nearest: true
   per100g: { kcal: 358, protein: 0.2, carb: 88.7, fat: 0, fibre: 0.9, sugar: 3.4, sodium: 1 }
   serving: 40
-  names: { en: manioc flour | garri, es: harina de yuca, fr: farine de manioc, pt: farinha de mandioca }
+  names: { en: manioc flour | garri, es: harina de yuca, fr: farine de manioc, pt: farinha de mandioca | farinha de puba | farinha uarini | puba | carimã | farinha de copioba }
 
 chickpea flour:
   is: chickpea
@@ -505,7 +505,7 @@ sorghum:
   tags: [grain]
   role: starch
   serving: 45
-  names: { en: jowar | sorghum flour, es: sorgo, hi: ज्वार, zh: 高粱, ko: 수수, ru: сорго, cs: čirok, pl: sorgo }
+  names: { en: jowar | sorghum flour, es: sorgo, hi: ज्वार, zh: 高粱, ko: 수수, ru: сорго, cs: čirok, pl: sorgo, sv: durra }
 
 teff:
   usda: 169747
@@ -521,7 +521,7 @@ amaranth:
   tags: [grain]
   role: starch
   serving: 80
-  names: { en: rajgira | kiwicha, it: amaranto, es: amaranto, pt: amaranto, ru: амарант, pl: amarantus, cs: amarant, bg: амарант }
+  names: { en: rajgira | kiwicha, it: amaranto, es: amaranto, pt: amaranto, ru: амарант, pl: amarantus, cs: amarant, bg: амарант, sv: amarant }
 
 tortilla chips:
   is: corn

@@ -6,7 +6,7 @@ herb:
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
   role: seasoning
   serving: 3
-  names: { en: fresh herbs | mixed herbs | herbed | herby | fines herbes | herbes de provence | italian herbs | italian seasoning | bouquet garni | garden herbs | hyssop | anise hyssop | savory herb | burnet | sweet cicely | angelica | nepitella | calamint | papalo | bronze fennel | fennel fronds | fronds | spruce tips | spruce | douglas fir | pine needle | pine oil | fig leaf | soft herbs | botanicals | eucalyptus | geranium | marigold | myrtle | sassafras | filé powder | gumbo file | hops | wormwood | gentian | herbaceous | herbal | herbes | aromatics | pineapple weed | erbe | chiffonade, es: hierbas | finas hierbas, fr: herbes | fines herbes | aromates | hysope | agastache | tagète, it: erbe | erbe aromatiche | aromi, de: kräuter | beifuß | pimpinelle | gekräutert, pt: ervas | ervas finas | cheiro-verde, nl: kruiden | tuinkruiden, sv: örter | ört | granskott | ängsörter | rölleka | tagetes | vitmossa | fänkålspollen, pl: zioła | ziołowy | zielenina | zioła prowansalskie | macierzanka | werbena, cs: bylinky | bylinkový | provensálské bylinky | nať | pampeliška, ru: зелень | травы | разнотравье | прованские травы | душица | зверобой | райхон | джусай, uk: зелень | трави | зеленню | різнотрав'я | прованські трави, bg: билки | зелени подправки | самардала | мурсалски, el: μυρωδικά | βότανα | καυκαλήθρες | μυρώνια | δίκταμο | λουίζα | αρμπαρόριζα, tr: otlar | otlu | taze otlar, ar: أعشاب, he: עשבי תיבול | עשבים | ירק | ירוקים | עשבי בר | עשבי תבלין | מיקרו עלים, hi: हर्ब्स | हर्ब, th: สมุนไพร | ใบแมงลัก, vi: rau thơm | thảo mộc | lá mắc mật | mắc mật | móc mật | lá móc mật | lá quế | ngò om | rau om | ngổ | rau ngổ | lá cẩm | lá trúc | lá chúc | mùi tàu, id: herba, ms: herba, zh: 香草碎 | 草本 | 药膳, ja: ハーブ | 香草 | 薬味, ko: 허브 }
+  names: { en: fresh herbs | mixed herbs | herbed | herby | fines herbes | herbes de provence | italian herbs | italian seasoning | bouquet garni | garden herbs | hyssop | anise hyssop | savory herb | burnet | sweet cicely | angelica | nepitella | calamint | papalo | bronze fennel | fennel fronds | fronds | spruce tips | spruce | douglas fir | pine needle | pine oil | fig leaf | soft herbs | botanicals | eucalyptus | geranium | marigold | myrtle | sassafras | filé powder | gumbo file | hops | wormwood | gentian | herbaceous | herbal | herbes | aromatics | pineapple weed | erbe | chiffonade, es: hierbas | finas hierbas, fr: herbes | fines herbes | aromates | hysope | agastache | tagète, it: erbe | erbe aromatiche | aromi | issopo | erba luigia | levistico | pimpinella | elicriso | cirmolo | pino mugo, de: kräuter | beifuß | pimpinelle | gekräutert, pt: ervas | ervas finas | cheiro-verde | poejo | carqueja | segurelha, nl: kruiden | tuinkruiden, sv: örter | ört | granskott | ängsörter | rölleka | tagetes | vitmossa | fänkålspollen | isop | åbrodd | tallskott | pors | ringblomma | myskmadra, pl: zioła | ziołowy | zielenina | zioła prowansalskie | macierzanka | werbena, cs: bylinky | bylinkový | provensálské bylinky | nať | pampeliška, ru: зелень | травы | разнотравье | прованские травы | душица | зверобой | райхон | джусай, uk: зелень | трави | зеленню | різнотрав'я | прованські трави, bg: билки | зелени подправки | самардала | мурсалски, el: μυρωδικά | βότανα | καυκαλήθρες | μυρώνια | δίκταμο | λουίζα | αρμπαρόριζα, tr: otlar | otlu | taze otlar, ar: أعشاب, he: עשבי תיבול | עשבים | ירק | ירוקים | עשבי בר | עשבי תבלין | מיקרו עלים, hi: हर्ब्स | हर्ब, th: สมุนไพร | ใบแมงลัก, vi: rau thơm | thảo mộc | lá mắc mật | mắc mật | móc mật | lá móc mật | lá quế | ngò om | rau om | ngổ | rau ngổ | lá cẩm | lá trúc | lá chúc | mùi tàu, id: herba, ms: herba, zh: 香草碎 | 草本 | 药膳, ja: ハーブ | 香草 | 薬味, ko: 허브 }
 
 basil:
   is: herb
@@ -34,7 +34,7 @@ parsley:
   is: herb
   usda: 170416
   per100g: { kcal: 36, protein: 3, carb: 6.3, fat: 0.8, fibre: 3.3, sugar: 0.9, sodium: 56 }
-  names: { en: flat-leaf parsley | italian parsley | mitsuba | minari, es: perejil, fr: persil | persillé, it: prezzemolo | prezzemolato, de: petersilie | petersilien | petersil, pt: salsinha | salsa, nl: peterselie | krulpeterselie, sv: persilja, pl: pietruszka | natka, cs: petržel | petrželka, ru: петрушка, uk: петрушка, bg: магданоз, el: μαϊντανός, tr: maydanoz | maydonoz, ar: بقدونس | معدنوس, he: פטרוזיליה, hi: पार्सले, th: พาร์สลีย์, vi: mùi tây | ngò tây | rau cần, id: peterseli, ms: pasli, zh: 欧芹 | 巴西里, ja: パセリ | 三つ葉 | せり, ko: 파슬리 | 미나리 | 돌미나리 }
+  names: { en: flat-leaf parsley | italian parsley | mitsuba | minari, es: perejil, fr: persil | persillé, it: prezzemolo | prezzemolato, de: petersilie | petersilien | petersil, pt: salsinha | salsa, nl: peterselie | krulpeterselie, sv: persilja | kruspersilja, pl: pietruszka | natka, cs: petržel | petrželka, ru: петрушка, uk: петрушка, bg: магданоз, el: μαϊντανός, tr: maydanoz | maydonoz, ar: بقدونس | معدنوس, he: פטרוזיליה, hi: पार्सले, th: พาร์สลีย์, vi: mùi tây | ngò tây | rau cần, id: peterseli, ms: pasli, zh: 欧芹 | 巴西里, ja: パセリ | 三つ葉 | せり, ko: 파슬리 | 미나리 | 돌미나리 }
 
 cilantro:
   is: herb
@@ -108,14 +108,14 @@ chervil:
   usda: 171318
   per100g: { kcal: 237, protein: 23.2, carb: 49.1, fat: 3.9, fibre: 11.3, sugar: 0, sodium: 83 }
   serving: 1
-  names: { fr: cerfeuil, de: kerbel, nl: kervel, sv: körvel, it: cerfoglio, es: perifollo, cs: kerblík, pl: trybula, ru: кервель, ja: セルフィーユ, uk: кервель, bg: кервел, el: ανθρίσκος }
+  names: { fr: cerfeuil, de: kerbel, nl: kervel, sv: körvel, it: cerfoglio, es: perifollo, cs: kerblík, pl: trybula, ru: кервель, ja: セルフィーユ, uk: кервель, bg: кервел, el: ανθρίσκος, pt: cerefólio }
 
 summer savory:
   is: herb
   usda: 170936
   per100g: { kcal: 272, protein: 6.7, carb: 68.7, fat: 5.9, fibre: 45.7, sugar: 0, sodium: 24 }
   serving: 1
-  names: { en: chubritsa | winter savory, fr: sarriette, de: bohnenkraut, bg: чубрица | шарена сол, it: santoreggia, el: θρούμπι, pl: cząber, ru: чабер, uk: чабер, cs: saturejka }
+  names: { en: chubritsa | winter savory, fr: sarriette, de: bohnenkraut, bg: чубрица | шарена сол, it: santoreggia, el: θρούμπι, pl: cząber, ru: чабер, uk: чабер, cs: saturejka, sv: kyndel }
 
 lovage:
   is: herb
@@ -153,7 +153,7 @@ lemongrass:
   usda: 168573
   per100g: { kcal: 99, protein: 1.8, carb: 25.3, fat: 0.5, fibre: 0, sugar: 0, sodium: 6 }
   serving: 6
-  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela | hierba luisa | hierbaluisa, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe | capim santo, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון | לימונית, hi: लेमनग्रास, th: ตะไคร้, vi: sả | xả, id: serai | sereh | serei, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
+  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela | hierba luisa | hierbaluisa, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe | capim santo | capim-cidreira, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון | לימונית, hi: लेमनग्रास, th: ตะไคร้, vi: sả | xả, id: serai | sereh | serei, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
 
 kaffir lime leaf:
   is: herb
@@ -253,7 +253,7 @@ spice:
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   role: seasoning
   serving: 2
-  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos, nl: specerijen | boemboe, sv: kryddor, pl: przyprawy | przyprawy korzenne, cs: koření | směs koření, ru: специи | пряности | приправы | приправа | сванская соль, uk: спеції | прянощі | приправа | хмелі-сунелі, bg: подправки, el: μπαχαρικά | καρυκεύματα | μπαχάρια, tr: baharat | çeşni, ar: بهارات | توابل | تتبيلة | خلطة | متبلة | بهار | بزار | حوائج | أبازير | مبهر, he: תבלינים | ראב | תבלין גריל, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
+  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos | cumaru | puxuri | amburana, nl: specerijen | boemboe, sv: kryddor | pommerans | kryddmix, pl: przyprawy | przyprawy korzenne, cs: koření | směs koření, ru: специи | пряности | приправы | приправа | сванская соль, uk: спеції | прянощі | приправа | хмелі-сунелі, bg: подправки, el: μπαχαρικά | καρυκεύματα | μπαχάρια, tr: baharat | çeşni, ar: بهارات | توابل | تتبيلة | خلطة | متبلة | بهار | بزار | حوائج | أبازير | مبهر, he: תבלינים | ראב | תבלין גריל, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
 
 salt:
   usda: 173468
@@ -410,7 +410,7 @@ galangal:
   nearest: true
   per100g: { kcal: 80, protein: 1.8, carb: 17.8, fat: 0.8, fibre: 2, sugar: 1.7, sodium: 13 }
   serving: 5
-  names: { en: galanga | fingerroot | krachai | kencur, de: galgant, nl: laos, ru: галангал, th: ข่า | กระชาย, vi: riềng, id: lengkuas | kencur, ms: lengkuas, zh: 南姜 | 沙姜, he: גלנגל, uk: галангал, cs: galgán | galangál, bg: галангал, el: γκαλάνγκα }
+  names: { en: galanga | fingerroot | krachai | kencur, de: galgant, nl: laos, ru: галангал, th: ข่า | กระชาย, vi: riềng, id: lengkuas | kencur, ms: lengkuas, zh: 南姜 | 沙姜, he: גלנגל, uk: галангал, cs: galgán | galangál, bg: галангал, el: γκαλάνγκα, sv: galangarot }
 
 turmeric:
   is: spice
@@ -436,7 +436,7 @@ caraway:
   usda: 170918
   per100g: { kcal: 333, protein: 19.8, carb: 49.9, fat: 14.6, fibre: 38, sugar: 0.6, sodium: 17 }
   serving: 1
-  names: { en: caraway seed, fr: carvi, de: kümmel, sv: kummin, pl: kminek, cs: kmín, ru: тмин, uk: кмин, ar: كراوية, nl: karwij | kummel, es: alcaravea, bg: ким, he: קימל | כרוויה, el: αγριοκύμινο }
+  names: { en: caraway seed, fr: carvi, de: kümmel, sv: kummin, pl: kminek, cs: kmín, ru: тмин, uk: кмин, ar: كراوية, nl: karwij | kummel, es: alcaravea, bg: ким, he: קימל | כרוויה, el: αγριοκύμινο, pt: alcaravia, it: cumino dei prati }
 
 fennel seed:
   is: spice
@@ -768,4 +768,4 @@ msg:
   tags: [processed]
   role: seasoning
   serving: 1
-  names: { en: monosodium glutamate | ajinomoto | glutamate | flavour enhancer | flavor enhancer, de: glutamat | geschmacksverstärker, th: ผงชูรส, vi: bột ngọt | mì chính, id: micin | mecin | vetsin, zh: 味精, he: מונוסודיום גלוטמט, ru: глутамат, cs: glutamát | glutaman, pl: glutaminian }
+  names: { en: monosodium glutamate | ajinomoto | glutamate | flavour enhancer | flavor enhancer, de: glutamat | geschmacksverstärker, th: ผงชูรส, vi: bột ngọt | mì chính, id: micin | mecin | vetsin, zh: 味精, he: מונוסודיום גלוטמט, ru: глутамат, cs: glutamát | glutaman, pl: glutaminian, pt: glutamato, it: glutammato }

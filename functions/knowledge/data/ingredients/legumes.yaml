@@ -15,7 +15,7 @@ bean:
   nearest: true
   per100g: { kcal: 143, protein: 9, carb: 26.2, fat: 0.7, fibre: 9, sugar: 0.3, sodium: 238 }
   tags: [fodmap]
-  names: { en: mixed beans | frijoles | fagioli, es: frijol | frijoles | alubias | judías | porotos | habichuelas | ayocote | caparrones | frejol | frejoles | panamito | fesols, fr: haricot | haricots, it: fagioli | fagiolo, de: bohne | bohnen, pt: feijão | feijões, nl: bonen | boon, sv: böna | bönor | bön, pl: fasola | fasolowy | fasolka, cs: fazole | fazolový, ru: фасоль | фасолевый, uk: квасоля | квасолевий, bg: боб | фасул, el: φασόλια | φασόλι, tr: fasulye, ar: فاصوليا | فاصولياء, he: שעועית, hi: बीन्स | सेम, th: ถั่วเมล็ดแห้ง, vi: đỗ | hạt đậu, id: kacang jogo, ms: kacang kering, zh: 豆, ja: 豆 | ビーンズ | まめ, ko: 빈스 }
+  names: { en: mixed beans | frijoles | fagioli, es: frijol | frijoles | alubias | judías | porotos | habichuelas | ayocote | caparrones | frejol | frejoles | panamito | fesols, fr: haricot | haricots, it: fagioli | fagiolo, de: bohne | bohnen, pt: feijão | feijões | feijão macassar | feijão andu | feijão jalo | feijão mulatinho, nl: bonen | boon | kievitsbonen, sv: böna | bönor | bön, pl: fasola | fasolowy | fasolka, cs: fazole | fazolový, ru: фасоль | фасолевый, uk: квасоля | квасолевий, bg: боб | фасул, el: φασόλια | φασόλι, tr: fasulye, ar: فاصوليا | فاصولياء, he: שעועית, hi: बीन्स | सेम, th: ถั่วเมล็ดแห้ง, vi: đỗ | hạt đậu, id: kacang jogo, ms: kacang kering, zh: 豆, ja: 豆 | ビーンズ | まめ, ko: 빈스 }
 
 black bean:
   is: bean
@@ -110,7 +110,7 @@ lentil:
   per100g: { kcal: 114, protein: 9, carb: 19.5, fat: 0.4, fibre: 7.9, sugar: 1.8, sodium: 238 }
   tags: [fodmap]
   serving: 130
-  names: { en: puy lentil | green lentil | brown lentil | beluga lentil | castelluccio | du puy | puy | lenticchie, es: lentejas | llenties, fr: lentilles, it: lenticchie, de: linse | linsen | belugalinsen | alblinsen | tellerlinsen, pt: lentilha, nl: linzen | puylinzen, sv: linser | lins | belugalinser | puylinser | gotlandslinser, pl: soczewica, cs: čočka | čočkový | beluga, ru: чечевица | чечевичный, uk: сочевиця, bg: леща, el: φακές | φακή, tr: mercimek | yeşil mercimek | beluga mercimek, ar: عدس, he: עדשים | עדשים שחורות | עדשי בלוגה | עדשים ירוקות, hi: साबुत मसूर, th: ถั่วเลนทิล, vi: đậu lăng, id: lentil | kacang lentil, ms: lentil | kacang dal, zh: 小扁豆 | 兵豆, ja: レンズ豆, ko: 렌틸 | 렌틸콩 | 렌즈콩 }
+  names: { en: puy lentil | green lentil | brown lentil | beluga lentil | castelluccio | du puy | puy | lenticchie, es: lentejas | llenties, fr: lentilles, it: lenticchie, de: linse | linsen | belugalinsen | alblinsen | tellerlinsen, pt: lentilha, nl: linzen | puylinzen, sv: linser | lins | belugalinser | puylinser | gotlandslinser | anicialinser | anicia, pl: soczewica, cs: čočka | čočkový | beluga, ru: чечевица | чечевичный, uk: сочевиця, bg: леща, el: φακές | φακή, tr: mercimek | yeşil mercimek | beluga mercimek, ar: عدس, he: עדשים | עדשים שחורות | עדשי בלוגה | עדשים ירוקות, hi: साबुत मसूर, th: ถั่วเลนทิล, vi: đậu lăng, id: lentil | kacang lentil, ms: lentil | kacang dal, zh: 小扁豆 | 兵豆, ja: レンズ豆, ko: 렌틸 | 렌틸콩 | 렌즈콩 }
 
 red lentil:
   is: lentil

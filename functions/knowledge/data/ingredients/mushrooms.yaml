@@ -6,7 +6,7 @@ mushroom:
   tags: [fodmap]
   role: vegetable
   serving: 60
-  names: { en: wild mushroom | mixed mushrooms | forest mushroom | funghi | fungi | shroom | kinoko | khumb | lion's mane | lobster mushroom | chicken of the woods | huitlacoche | kumbh | cinnamon cap | blue foot | blewit | mousseron | st george's mushroom | yellowfoot | trompette | trompettes de la mort | pied de mouton | cauliflower mushroom | candy cap | puffball | pom pom mushroom | foraged mushrooms | shrooms | mush | mushies | porcino | chiodini | cardoncelli | pioppino | hon shimeji | kennett square, es: setas | hongos | seta | perretxikos | níscalos | rovellons | gurumelos | senderuelas | amanita | bolets | cogomelos, fr: champignon | champignons | mousseron | forestier | lactaires, it: funghi | fungo | ovoli | pioppini | prugnoli | galletti, de: pilz | pilze | schwammerl | waldpilze, pt: cogumelo | cogumelos, nl: paddenstoel | paddenstoelen | paddestoelen | bospaddenstoel, sv: svamp | trumpetsvamp | skogssvamp | taggsvamp | fårticka | blek taggsvamp, pl: grzyby | grzybowy | grzybami | grzybki | kanie | kania | gąski | kozaki | koźlaki, cs: houby | houbový | houbami | bedla | bedly | klouzky | ryzce | křemenáče | kozáci | houbičky, ru: гриб | грибы | грибной | подосиновики | подберёзовики | грибочки | груздь | моховики | волнушки | сыроежки, uk: гриби | грибний | маслюки | рижики | грузді | підосичники | підберезники | грибочки | сироїжки, bg: гъби | гъбен | гъба | рижики | масловки | сърнела | гъбки, el: μανιτάρι | μανιτάρια | αγριομανίταρα, tr: mantar | mantarlı | çıntar | kanlıca mantarı, ar: فطر | مشروم | عيش الغراب | شامبينيون | فقاع, he: פטריות | פטרייה | פונגי | פטריות יער | מאשרום, hi: मशरूम | खुंभ, th: เห็ด | เห็ดเผาะ | เห็ดโคน | เห็ดรวม | เห็ดถอบ | เห็ดแครง | เห็ดเสม็ด | เห็ดกระด้าง | เห็ดขอน | เห็ดระโงก | เห็ดยานางิ, vi: nấm | nấm mối | nấm tràm | nấm linh chi | nấm tươi, id: jamur | jamur kancing segar, ms: cendawan | kulat, zh: 蘑菇 | 菇 | 菌 | 菌菇 | 野菌 | 杂菌 | 蕈 | 鸡枞 | 猴头菇 | 鸡腿菇 | 什菇 | 杂菇 | 山菌 | 鹿茸菇 | 蘑 | 珍菌 | 山珍 | 鸡纵菌 | 栗蘑 | 干巴菌 | 虎掌菌 | 红菇 | 见手青 | 百菇 | 毛菇 | 磨菇 | 磨姑 | 毛姑 | 菇多多 | 菌多多 | 菌菇多多, ja: きのこ | キノコ | 茸 | なめたけ | 木の子, ko: 버섯 | 머쉬룸 | 머시룸 | 능이 | 송이 | 만가닥 | 능이버섯 | 백만송이 | 풍기 | 싸리버섯 | 노루궁뎅이버섯 }
+  names: { en: wild mushroom | mixed mushrooms | forest mushroom | funghi | fungi | shroom | kinoko | khumb | lion's mane | lobster mushroom | chicken of the woods | huitlacoche | kumbh | cinnamon cap | blue foot | blewit | mousseron | st george's mushroom | yellowfoot | trompette | trompettes de la mort | pied de mouton | cauliflower mushroom | candy cap | puffball | pom pom mushroom | foraged mushrooms | shrooms | mush | mushies | porcino | chiodini | cardoncelli | pioppino | hon shimeji | kennett square, es: setas | hongos | seta | perretxikos | níscalos | rovellons | gurumelos | senderuelas | amanita | bolets | cogomelos, fr: champignon | champignons | mousseron | forestier | lactaires, it: funghi | fungo | ovoli | pioppini | prugnoli | galletti | trombette dei morti | mazze di tamburo, de: pilz | pilze | schwammerl | waldpilze, pt: cogumelo | cogumelos | champinhon | champion | míscaro, nl: paddenstoel | paddenstoelen | paddestoelen | bospaddenstoel, sv: svamp | trumpetsvamp | skogssvamp | taggsvamp | fårticka | blek taggsvamp | stensopp | trattisar | kremla | igelkottstaggsvamp, pl: grzyby | grzybowy | grzybami | grzybki | kanie | kania | gąski | kozaki | koźlaki, cs: houby | houbový | houbami | bedla | bedly | klouzky | ryzce | křemenáče | kozáci | houbičky, ru: гриб | грибы | грибной | подосиновики | подберёзовики | грибочки | груздь | моховики | волнушки | сыроежки, uk: гриби | грибний | маслюки | рижики | грузді | підосичники | підберезники | грибочки | сироїжки, bg: гъби | гъбен | гъба | рижики | масловки | сърнела | гъбки, el: μανιτάρι | μανιτάρια | αγριομανίταρα, tr: mantar | mantarlı | çıntar | kanlıca mantarı, ar: فطر | مشروم | عيش الغراب | شامبينيون | فقاع, he: פטריות | פטרייה | פונגי | פטריות יער | מאשרום, hi: मशरूम | खुंभ, th: เห็ด | เห็ดเผาะ | เห็ดโคน | เห็ดรวม | เห็ดถอบ | เห็ดแครง | เห็ดเสม็ด | เห็ดกระด้าง | เห็ดขอน | เห็ดระโงก | เห็ดยานางิ, vi: nấm | nấm mối | nấm tràm | nấm linh chi | nấm tươi, id: jamur | jamur kancing segar, ms: cendawan | kulat, zh: 蘑菇 | 菇 | 菌 | 菌菇 | 野菌 | 杂菌 | 蕈 | 鸡枞 | 猴头菇 | 鸡腿菇 | 什菇 | 杂菇 | 山菌 | 鹿茸菇 | 蘑 | 珍菌 | 山珍 | 鸡纵菌 | 栗蘑 | 干巴菌 | 虎掌菌 | 红菇 | 见手青 | 百菇 | 毛菇 | 磨菇 | 磨姑 | 毛姑 | 菇多多 | 菌多多 | 菌菇多多, ja: きのこ | キノコ | 茸 | なめたけ | 木の子, ko: 버섯 | 머쉬룸 | 머시룸 | 능이 | 송이 | 만가닥 | 능이버섯 | 백만송이 | 풍기 | 싸리버섯 | 노루궁뎅이버섯 }
 
 button mushroom:
   is: mushroom
@@ -26,7 +26,7 @@ shiitake:
   usda: 168437
   per100g: { kcal: 56, protein: 1.6, carb: 14.4, fat: 0.2, fibre: 2.1, sugar: 3.8, sodium: 4 }
   serving: 40
-  names: { en: shiitake mushroom | shitake | black mushroom | chinese mushroom, ru: шиитаке, uk: шиітаке, bg: шийтаке, he: שיטאקי | שיטאקה | שיטקה | שיטקאה, th: เห็ดหอม | ชิตาเกะ, vi: nấm hương | nấm đông cô | đông cô, id: jamur hioko, zh: 香菇 | 冬菇 | 花菇 | 北菇, ja: 椎茸 | しいたけ | シイタケ, ko: 표고 | 표고버섯, ar: شيتاكي, tr: şitaki | şitake, el: σιτάκε, cs: houby shiitake, pl: grzyby shitake | shitake }
+  names: { en: shiitake mushroom | shitake | black mushroom | chinese mushroom, ru: шиитаке, uk: шиітаке, bg: шийтаке, he: שיטאקי | שיטאקה | שיטקה | שיטקאה, th: เห็ดหอม | ชิตาเกะ, vi: nấm hương | nấm đông cô | đông cô, id: jamur hioko, zh: 香菇 | 冬菇 | 花菇 | 北菇, ja: 椎茸 | しいたけ | シイタケ, ko: 표고 | 표고버섯, ar: شيتاكي, tr: şitaki | şitake, el: σιτάκε, cs: houby shiitake, pl: grzyby shitake | shitake, pt: shitaki | chitake }
 
 oyster mushroom:
   is: mushroom
@@ -39,7 +39,7 @@ king oyster mushroom:
   usda: 168580
   nearest: true
   per100g: { kcal: 33, protein: 3.3, carb: 6.1, fat: 0.4, fibre: 2.3, sugar: 1.1, sodium: 18 }
-  names: { en: king oyster | king trumpet | eryngii | eringi | trumpet mushroom | royal trumpet | trumpet royale | trumpet, es: seta de cardo, it: cardoncelli, de: kräuterseitling, nl: koningsoesterzwam, sv: kungsmussling, th: เห็ดออรินจิ | ออรินจิ | เออรินจิ | เอริงงิ, vi: nấm đùi gà, zh: 杏鲍菇 | 白灵菇, ja: エリンギ, ko: 새송이, he: מלך היער | פטריות מלך היער | ארינגי | קינג אויסטר, ru: еринги | эринги, uk: ерінги, cs: hlíva královská, pl: boczniak królewski }
+  names: { en: king oyster | king trumpet | eryngii | eringi | trumpet mushroom | royal trumpet | trumpet royale | trumpet, es: seta de cardo, it: cardoncelli, de: kräuterseitling, nl: koningsoesterzwam, sv: kungsmussling, th: เห็ดออรินจิ | ออรินจิ | เออรินจิ | เอริงงิ, vi: nấm đùi gà, zh: 杏鲍菇 | 白灵菇, ja: エリンギ, ko: 새송이, he: מלך היער | פטריות מלך היער | ארינגי | קינג אויסטר, ru: еринги | эринги, uk: ерінги, cs: hlíva královská, pl: boczniak królewski, pt: eryngui }
 
 enoki:
   is: mushroom
@@ -54,7 +54,7 @@ shimeji:
   nearest: true
   per100g: { kcal: 33, protein: 3.3, carb: 6.1, fat: 0.4, fibre: 2.3, sugar: 1.1, sodium: 18 }
   serving: 40
-  names: { en: beech mushroom | nameko | seafood mushroom | clamshell mushroom | pioppini, zh: 蟹味菇 | 海鲜菇 | 白玉菇 | 鸿喜菇 | 滑子菇, ja: しめじ | シメジ | なめこ, ko: 만가닥버섯, vi: nấm hải sản | nấm ngọc châm, he: שימג'י, nl: beukenzwam, th: ชิเมจิ | เห็ดชิเมจิ, ru: шимеджи, uk: шімеджі }
+  names: { en: beech mushroom | nameko | seafood mushroom | clamshell mushroom | pioppini, zh: 蟹味菇 | 海鲜菇 | 白玉菇 | 鸿喜菇 | 滑子菇, ja: しめじ | シメジ | なめこ, ko: 만가닥버섯, vi: nấm hải sản | nấm ngọc châm, he: שימג'י, nl: beukenzwam, th: ชิเมจิ | เห็ดชิเมจิ, ru: шимеджи, uk: шімеджі, pt: shimege | chimeji }
 
 maitake:
   is: mushroom
@@ -82,7 +82,7 @@ wood ear:
   usda: 169237
   per100g: { kcal: 25, protein: 0.5, carb: 6.8, fat: 0, fibre: 0, sugar: 0, sodium: 9 }
   serving: 30
-  names: { en: black fungus | cloud ear | kikurage | wood ear mushroom | fungus, fr: champignons noirs, de: mu-err, pl: grzyby mun | mun, cs: jidášovo ucho | černé houby | čínské houby, ru: древесные грибы | муэр, th: เห็ดหูหนู, vi: mộc nhĩ | nấm mèo, id: jamur kuping, zh: 木耳 | 黑木耳 | 云耳 | 石耳 | 地皮菜 | 秋耳 | 双耳, ja: きくらげ | キクラゲ | 木耳, ko: 목이버섯 | 목이, nl: judasoor | boomoortjes, sv: skogsöron, es: oreja de judas, he: פטריות אוזן | אוזן עץ | פטריות עץ, uk: деревні гриби | муер, bg: дървесни гъби }
+  names: { en: black fungus | cloud ear | kikurage | wood ear mushroom | fungus, fr: champignons noirs, de: mu-err, pl: grzyby mun | mun, cs: jidášovo ucho | černé houby | čínské houby, ru: древесные грибы | муэр, th: เห็ดหูหนู, vi: mộc nhĩ | nấm mèo, id: jamur kuping, zh: 木耳 | 黑木耳 | 云耳 | 石耳 | 地皮菜 | 秋耳 | 双耳, ja: きくらげ | キクラゲ | 木耳, ko: 목이버섯 | 목이, nl: judasoor | boomoortjes, sv: skogsöron, es: oreja de judas, he: פטריות אוזן | אוזן עץ | פטריות עץ, uk: деревні гриби | муер, bg: дървесни гъби, pt: orelha-de-judas }
 
 porcini:
   is: mushroom
@@ -104,7 +104,7 @@ morel:
   usda: 168423
   per100g: { kcal: 31, protein: 3.1, carb: 5.1, fat: 0.6, fibre: 2.8, sugar: 0.6, sodium: 21 }
   serving: 25
-  names: { en: gucchi | morille, es: colmenilla, fr: morille, it: spugnole, de: morchel, sv: murkla, pl: smardze, ru: сморчки, zh: 羊肚菌, nl: morielje | morieljes, bg: смръчкули, cs: smrže | smrž, he: מורל, ko: 모렐, ja: モリーユ, tr: kuzugöbeği, el: μορχέλα }
+  names: { en: gucchi | morille, es: colmenilla, fr: morille, it: spugnole, de: morchel, sv: murkla, pl: smardze, ru: сморчки, zh: 羊肚菌, nl: morielje | morieljes, bg: смръчкули, cs: smrže | smrž, he: מורל, ko: 모렐, ja: モリーユ, tr: kuzugöbeği, el: μορχέλα, pt: morchela }
 
 honey fungus:
   is: mushroom
@@ -120,7 +120,7 @@ truffle:
   per100g: { kcal: 31, protein: 3.1, carb: 5.1, fat: 0.6, fibre: 2.8, sugar: 0.6, sodium: 21 }
   role: topping
   serving: 4
-  names: { en: black truffle | white truffle | summer truffle | truffled | tartufo nero | perigord truffle | burgundy truffle | winter truffle | alba truffle | tartufata | truffle paste, es: trufa | trufado, fr: truffe | truffé, it: tartufo | tartufato | scorzone, de: trüffel | getrüffelt, pt: trufa | trufado, nl: truffel, sv: tryffel, pl: trufla | truflowy, cs: lanýž | lanýžový, ru: трюфель | трюфельный, uk: трюфель | трюфельний, bg: трюфел | трюфелова паста, el: τρούφα, tr: trüf | trüff | keme | domalan, ar: كمأة | ترافل | فقع | ترفاس, he: כמהין | טרטופו | טראפל | כמהין שחור | טרטופטה | כמהין לבנה, hi: ट्रफल, th: ทรัฟเฟิล, vi: nấm cục | nấm truffle, id: jamur truffle, ms: trufel, zh: 松露 | 黑松露, ja: トリュフ, ko: 트러플 | 송로버섯 | 트뤼프 }
+  names: { en: black truffle | white truffle | summer truffle | truffled | tartufo nero | perigord truffle | burgundy truffle | winter truffle | alba truffle | tartufata | truffle paste, es: trufa | trufado, fr: truffe | truffé, it: tartufo | tartufato | scorzone | marzuolo, de: trüffel | getrüffelt, pt: trufa | trufado, nl: truffel, sv: tryffel, pl: trufla | truflowy, cs: lanýž | lanýžový, ru: трюфель | трюфельный, uk: трюфель | трюфельний, bg: трюфел | трюфелова паста, el: τρούφα, tr: trüf | trüff | keme | domalan, ar: كمأة | ترافل | فقع | ترفاس, he: כמהין | טרטופו | טראפל | כמהין שחור | טרטופטה | כמהין לבנה, hi: ट्रफल, th: ทรัฟเฟิล, vi: nấm cục | nấm truffle, id: jamur truffle, ms: trufel, zh: 松露 | 黑松露, ja: トリュフ, ko: 트러플 | 송로버섯 | 트뤼프 }
 
 bamboo fungus:
   is: mushroom

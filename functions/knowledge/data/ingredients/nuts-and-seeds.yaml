@@ -7,7 +7,7 @@ tree nut:
   allergens: [treeNuts]
   role: topping
   serving: 18
-  names: { en: treenut | beechnut | baru nut, es: frutos de cáscara, fr: fruits à coque, it: frutta a guscio, de: schalenfrüchte | schalenobst | baumnuss, pt: frutos de casca rija | oleaginosas | baru | castanha de baru, nl: schaalvruchten | boomnoten, sv: trädnötter, pl: orzechy drzewne, cs: skořápkové plody, ru: древесные орехи, uk: деревні горіхи, bg: черупкови плодове, el: καρποί με κέλυφος, tr: sert kabuklu meyveler | sert kabuklu yemiş, ar: مكسرات شجرية, he: אגוזי עץ | אגוזי, hi: ट्री नट्स | ड्राय फ्रूट | ड्राईफ्रूट, th: ถั่วเปลือกแข็ง | นัตตี้, vi: hạt cây | quả hạch, id: kacang pohon, ms: kacang pokok, zh: 树坚果 | 木本坚果 | 榄仁, ja: 木の実, ko: 견과류 | 하루견과 | 믹스넛 }
+  names: { en: treenut | beechnut | baru nut, es: frutos de cáscara, fr: fruits à coque, it: frutta a guscio, de: schalenfrüchte | schalenobst | baumnuss, pt: frutos de casca rija | oleaginosas | baru | castanha de baru | sapucaia, nl: schaalvruchten | boomnoten, sv: trädnötter, pl: orzechy drzewne, cs: skořápkové plody, ru: древесные орехи, uk: деревні горіхи, bg: черупкови плодове, el: καρποί με κέλυφος, tr: sert kabuklu meyveler | sert kabuklu yemiş, ar: مكسرات شجرية, he: אגוזי עץ | אגוזי, hi: ट्री नट्स | ड्राय फ्रूट | ड्राईफ्रूट, th: ถั่วเปลือกแข็ง | นัตตี้, vi: hạt cây | quả hạch, id: kacang pohon, ms: kacang pokok, zh: 树坚果 | 木本坚果 | 榄仁, ja: 木の実, ko: 견과류 | 하루견과 | 믹스넛 }
 
 nut:
   is: tree nut
@@ -85,7 +85,7 @@ cashew:
   per100g: { kcal: 574, protein: 15.3, carb: 32.7, fat: 46.4, fibre: 3, sugar: 5, sodium: 16 }
   tags: [fodmap]
   serving: 22
-  names: { en: cashew nut | cashewnut | kaju | cashew paste | cashew butter | kasoy | cajou, es: anacardo | marañón | castaña de cajú | nuez de la india | cajú | merey | castañas de cajú | nuez de marañón, fr: noix de cajou | cajou | anacarde, it: anacardi | anacardio, de: cashew | cashewnuss | cashewnüsse | cashewkerne | kaschunuss, pt: castanha de caju | caju | xerém de caju | xerém de castanha, nl: cashewnoot | cashewnoten | cashew, sv: cashewnöt | cashewnötter | cashew, pl: nerkowiec | nerkowce | orzechy nerkowca, cs: kešu | kešu oříšky, ru: кешью, uk: кеш'ю | кешью, bg: кашу, el: κάσιους, tr: kaju | kaju fıstığı, ar: كاجو | كاشو, he: קשיו | אגוזי קשיו, hi: काजू, th: เม็ดมะม่วงหิมพานต์ | มะม่วงหิมพานต์ | เม็ดมะม่วง, vi: hạt điều | hột điều | điều | đào lộn hột, id: kacang mete | kacang mede | mete | mede, ms: gajus | kacang gajus, zh: 腰果, ja: カシューナッツ | カシュー, ko: 캐슈넛 | 캐슈너트 | 캐슈 | 캐쉬넛 }
+  names: { en: cashew nut | cashewnut | kaju | cashew paste | cashew butter | kasoy | cajou, es: anacardo | marañón | castaña de cajú | nuez de la india | cajú | merey | castañas de cajú | nuez de marañón, fr: noix de cajou | cajou | anacarde, it: anacardi | anacardio, de: cashew | cashewnuss | cashewnüsse | cashewkerne | kaschunuss, pt: castanha de caju | caju | xerém de caju | xerém de castanha | maturi, nl: cashewnoot | cashewnoten | cashew, sv: cashewnöt | cashewnötter | cashew, pl: nerkowiec | nerkowce | orzechy nerkowca, cs: kešu | kešu oříšky, ru: кешью, uk: кеш'ю | кешью, bg: кашу, el: κάσιους, tr: kaju | kaju fıstığı, ar: كاجو | كاشو, he: קשיו | אגוזי קשיו, hi: काजू, th: เม็ดมะม่วงหิมพานต์ | มะม่วงหิมพานต์ | เม็ดมะม่วง, vi: hạt điều | hột điều | điều | đào lộn hột, id: kacang mete | kacang mede | mete | mede, ms: gajus | kacang gajus, zh: 腰果, ja: カシューナッツ | カシュー, ko: 캐슈넛 | 캐슈너트 | 캐슈 | 캐쉬넛 }
 
 pistachio:
   is: tree nut
@@ -125,7 +125,7 @@ pine nut:
   usda: 170591
   per100g: { kcal: 673, protein: 13.7, carb: 13.1, fat: 68.4, fibre: 3.7, sugar: 3.6, sodium: 2 }
   serving: 10
-  names: { en: pinenut | pine kernel | pignoli | pinoli | piñon | cedar nut | chilgoza, es: piñón | piñones | empiñonado | apiñonado | pinyons, fr: pignon | pignons de pin, it: pinoli | pinolo, de: pinienkern | pinienkerne | pinien | zedernnüsse, pt: pinhão | pinhões | pinoli, nl: pijnboompit | pijnboompitten | pijnpitten, sv: pinjenöt | pinjenötter | pinjekärnor, pl: orzeszki piniowe | orzeszki pinii | piniowy, cs: piniové oříšky | piniový | pinie, ru: кедровый орех | кедровые орешки | кедровый, uk: кедровий горіх | кедрові горішки | кедровий, bg: кедрови ядки, el: κουκουνάρι | κουκουνάρια | πινόλια, tr: çam fıstığı | dolmalık fıstık | künar | çam fıstıklı, ar: صنوبر | زقوقو, he: צנובר | צנוברים, hi: चिलगोज़ा | चिलगोजा, th: ไพน์นัท | เมล็ดสน, vi: hạt thông, id: kacang pinus, ms: kacang pain, zh: 松子 | 松仁, ja: 松の実 | まつのみ, ko: 잣 | 잣가루 }
+  names: { en: pinenut | pine kernel | pignoli | pinoli | piñon | cedar nut | chilgoza, es: piñón | piñones | empiñonado | apiñonado | pinyons, fr: pignon | pignons de pin, it: pinoli | pinolo, de: pinienkern | pinienkerne | pinien | zedernnüsse, pt: pinhão | pinhões | pinoli | pinole | snoubar, nl: pijnboompit | pijnboompitten | pijnpitten, sv: pinjenöt | pinjenötter | pinjekärnor, pl: orzeszki piniowe | orzeszki pinii | piniowy, cs: piniové oříšky | piniový | pinie, ru: кедровый орех | кедровые орешки | кедровый, uk: кедровий горіх | кедрові горішки | кедровий, bg: кедрови ядки, el: κουκουνάρι | κουκουνάρια | πινόλια, tr: çam fıstığı | dolmalık fıstık | künar | çam fıstıklı, ar: صنوبر | زقوقو, he: צנובר | צנוברים, hi: चिलगोज़ा | चिलगोजा, th: ไพน์นัท | เมล็ดสน, vi: hạt thông, id: kacang pinus, ms: kacang pain, zh: 松子 | 松仁, ja: 松の実 | まつのみ, ko: 잣 | 잣가루 }
 
 chestnut:
   is: tree nut
@@ -191,7 +191,7 @@ coconut:
   per100g: { kcal: 354, protein: 3.3, carb: 15.2, fat: 33.5, fibre: 9, sugar: 6.2, sodium: 20 }
   role: topping
   serving: 20
-  names: { en: young coconut | fresh coconut | coconut meat | nariyal | buko | coco nut | narkel | thenga | thengai, es: coco | nuez de coco, fr: noix de coco | coco, it: cocco | noce di cocco, de: kokos | kokosnuss | kokosnüsse | cocos | cocosnuss, pt: coco, nl: kokos | kokosnoot, sv: kokos | kokosnöt, pl: kokos | kokosowy | orzech kokosowy, cs: kokos | kokosový | kokosový ořech, ru: кокос | кокосовый | кокосовый орех, uk: кокос | кокосовий | кокосовий горіх, bg: кокос | кокосов | кокосов орех, el: καρύδα | καρύδας | ινδοκάρυδο, tr: hindistan cevizi | hindistan cevizli | hindistancevizi, ar: جوز الهند | جوز هند | كوكونت | نارجيل | نارجين, he: קוקוס | אגוז קוקוס, hi: नारियल | कोकोनट | खोपरा, th: มะพร้าว | มะพร้าวอ่อน, vi: dừa | cơm dừa | dừa xiêm | dừa non | dừa sáp | dừa khô, id: kelapa | kelapa muda | kopyor, ms: kelapa, zh: 椰子 | 椰 | 椰肉 | 椰香, ja: ココナッツ | ココナツ, ko: 코코넛 }
+  names: { en: young coconut | fresh coconut | coconut meat | nariyal | buko | coco nut | narkel | thenga | thengai, es: coco | nuez de coco, fr: noix de coco | coco, it: cocco | noce di cocco, de: kokos | kokosnuss | kokosnüsse | cocos | cocosnuss, pt: coco | licuri | babaçu | coquinho, nl: kokos | kokosnoot, sv: kokos | kokosnöt, pl: kokos | kokosowy | orzech kokosowy, cs: kokos | kokosový | kokosový ořech, ru: кокос | кокосовый | кокосовый орех, uk: кокос | кокосовий | кокосовий горіх, bg: кокос | кокосов | кокосов орех, el: καρύδα | καρύδας | ινδοκάρυδο, tr: hindistan cevizi | hindistan cevizli | hindistancevizi, ar: جوز الهند | جوز هند | كوكونت | نارجيل | نارجين, he: קוקוס | אגוז קוקוס, hi: नारियल | कोकोनट | खोपरा, th: มะพร้าว | มะพร้าวอ่อน, vi: dừa | cơm dừa | dừa xiêm | dừa non | dừa sáp | dừa khô, id: kelapa | kelapa muda | kopyor, ms: kelapa, zh: 椰子 | 椰 | 椰肉 | 椰香, ja: ココナッツ | ココナツ, ko: 코코넛 }
 
 desiccated coconut:
   is: coconut
@@ -280,7 +280,7 @@ hemp seed:
   per100g: { kcal: 553, protein: 31.6, carb: 8.7, fat: 48.8, fibre: 4, sugar: 1.5, sodium: 5 }
   role: topping
   serving: 10
-  names: { en: hemp | hemp hearts, es: cáñamo, fr: chanvre, it: canapa, de: hanfsamen | hanf, zh: 火麻仁, cs: konopný, nl: hennepzaad, bg: конопено семе, pl: nasiona konopi, ru: семена конопли, he: המפ, tr: kenevir | çedene, uk: насіння конопель | конопляне насіння, el: κανναβούρι | σπόροι κάνναβης }
+  names: { en: hemp | hemp hearts, es: cáñamo, fr: chanvre, it: canapa, de: hanfsamen | hanf, zh: 火麻仁, cs: konopný, nl: hennepzaad, bg: конопено семе, pl: nasiona konopi, ru: семена конопли, he: המפ, tr: kenevir | çedene, uk: насіння конопель | конопляне насіння, el: κανναβούρι | σπόροι κάνναβης, pt: semente de cânhamo }
 
 poppy seed:
   usda: 171330

@@ -7,7 +7,7 @@ pasta:
   sometimes: [egg]
   tags: [refined]
   serving: 220
-  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos | fideus, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista | manfredi | ferretti | lumachine | mezzanelli | mezze penne | spaccatelle | vesuviotti | riccioli di pasta | schiaffoni | calamarelle | gomiti | pipe rigate | sedani rigati, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta, pl: makaron | makaronowy | muszelki | nitki, cs: těstoviny | těstovinový | mušličky | cestoviny | cestovinový | flíčky, ru: паста | макароны | макарошки | строцапрети | джемелли | радиатори | тортильони | каватаппи, uk: паста | макарони | макарошки | казарече | тортільйоні, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα | ματσάτα | στριφτάρια | κοχυλάκια | αστράκι, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه | مقرونة | باستات, he: פסטה | פסטות | רדיאטורי | קמפנלה | קסרצ'ה | חונק כמרים | חונקי כמרים | סטרוצפרטי | ג'ילי | מפלדה | מפלדינה | ג'מלי | טורטיליוני | לומקה | רוטיני | מלטליאטי | קונקיליוני, hi: पास्ता, th: พาสต้า | สปาเก็ต, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
+  names: { en: dried pasta | durum pasta | semolina pasta | mezzelune pasta | creste di gallo | creste | torchio | torchietti | canestri | cascatelli | pipe rigate | pipette | trottole | vesuvio pasta | fusilloni | mezze rigatoni | mezzi paccheri | spaccatelle | lorighittas | sagne | capunti | strascinati | foglie d'ulivo | gnocchetti | spaghetto | linguettine | fedelini | mafalda | tripoline | riccioli | cellentani | gomiti | lumachine | conchigliette | farfalline | farfalloni | manicotti shells | elbows | wagon wheels | corkscrew pasta | alphabet pasta | casarecci | caserecce | garganelle | bucattini | rigatony | spagheti | lasagnette | stringozzi | maccheroncelli | ziti rigati | anelli | paccherini | nodini pasta, es: pasta | pastas | andrajos | gurullos | fideus, fr: pâtes, it: pasta | testaroli | cencioni | fileja | lagane | mafalde | reginette | radiatori | gigli | lumaconi | ditali | pasta mista | manfredi | ferretti | lumachine | mezzanelli | mezze penne | spaccatelle | vesuviotti | riccioli di pasta | schiaffoni | calamarelle | gomiti | pipe rigate | sedani rigati | anellini | elicoidali | lumache rigate | ndunderi | sagne ncannulate | stroncatura | struncatura | tubettoni | cicatelli | cecatielli | ferricelli | maccarruni | frascarelli | croxetti | fusi istriani | minchiareddi, de: pasta | teigwaren | gabelspaghetti | schleifchen | hörnle | wellenbandnudeln, pt: massa | macarrão | massas, nl: pasta | deegwaren, sv: pasta | skruvar, pl: makaron | makaronowy | muszelki | nitki, cs: těstoviny | těstovinový | mušličky | cestoviny | cestovinový | flíčky, ru: паста | макароны | макарошки | строцапрети | джемелли | радиатори | тортильони | каватаппи, uk: паста | макарони | макарошки | казарече | тортільйоні, bg: паста, el: ζυμαρικά | μακαρόνια | σκιουφιχτά | γκόγκες | μακαρούνες | φλωμάρια | κοφτό | μακαρονάδα | ματσάτα | στριφτάρια | κοχυλάκια | αστράκι, tr: makarna, ar: مكرونة | معكرونة | باستا | مكرونه | مقرونة | باستات, he: פסטה | פסטות | רדיאטורי | קמפנלה | קסרצ'ה | חונק כמרים | חונקי כמרים | סטרוצפרטי | ג'ילי | מפלדה | מפלדינה | ג'מלי | טורטיליוני | לומקה | רוטיני | מלטליאטי | קונקיליוני, hi: पास्ता, th: พาสต้า | สปาเก็ต, vi: mì ý | mỳ ý, id: pasta, ms: pasta, zh: 意面 | 意大利面 | 意粉, ja: パスタ, ko: 파스타 }
 
 egg pasta:
   is: pasta
@@ -15,7 +15,7 @@ egg pasta:
   per100g: { kcal: 138, protein: 4.5, carb: 25.2, fat: 2.1, fibre: 1.2, sugar: 0.4, sodium: 165 }
   allergens: [egg]
   tags: [egg]
-  names: { en: pasta all'uovo, es: pasta al huevo, fr: pâtes aux œufs, it: pasta all'uovo | chitarrone | blecs | tacconi | tacconelle | fregnacce | lasagnette | tonnarello | spaghettone all'uovo, de: eierteigwaren, pt: massa com ovo, ru: яичная паста, cs: vaječné těstoviny, uk: яєчна паста, el: τουτουμάκια }
+  names: { en: pasta all'uovo, es: pasta al huevo, fr: pâtes aux œufs, it: pasta all'uovo | chitarrone | blecs | tacconi | tacconelle | fregnacce | lasagnette | tonnarello | spaghettone all'uovo | strichetti | stricchetti | pappardellone | fettuccelle | bassotti | mandilli | spoja lorda | gargati, de: eierteigwaren, pt: massa com ovo, ru: яичная паста, cs: vaječné těstoviny, uk: яєчна паста, el: τουτουμάκια }
 
 fresh pasta:
   is: pasta
@@ -182,14 +182,14 @@ tagliatelle:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: tagliatelli | hilopites, es: tallarines | tallarín | cintas de pasta, fr: tagliatelles, it: tagliatelle | nastri, de: bandnudeln, pt: talharim, nl: lintpasta, sv: bandpasta, pl: wstążki | tagliatele, cs: široké nudle | tagliatele, ru: тальятелле, uk: тальятеле | таліателе, bg: талиатели, el: ταλιατέλες | χυλοπίτες, tr: erişte | tagliatelli, ar: تالياتيلي, he: טליאטלה, hi: टैग्लियाटेल, th: ตัลยาเตลเล, vi: mì dẹt, id: tagliatelle, ms: tagliatelle, zh: 意式扁面, ja: タリアテッレ, ko: 탈리아텔레 }
+  names: { en: tagliatelli | hilopites, es: tallarines | tallarín | cintas de pasta, fr: tagliatelles, it: tagliatelle | nastri, de: bandnudeln, pt: talharim | talharine, nl: lintpasta, sv: bandpasta, pl: wstążki | tagliatele, cs: široké nudle | tagliatele, ru: тальятелле, uk: тальятеле | таліателе, bg: талиатели, el: ταλιατέλες | χυλοπίτες, tr: erişte | tagliatelli, ar: تالياتيلي, he: טליאטלה, hi: टैग्लियाटेल, th: ตัลยาเตลเล, vi: mì dẹt, id: tagliatelle, ms: tagliatelle, zh: 意式扁面, ja: タリアテッレ, ko: 탈리아텔레 }
 
 fettuccine:
   is: fresh pasta
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: fettuccini | fettucine | fettucini, es: fetuchini, fr: fettuccine, it: fettuccine, de: fettuccine, pt: fettuccine | fetuccini, nl: fettuccine, sv: fettuccine, pl: fettuccine, cs: fettuccine, ru: фетучини | феттучини, uk: фетучіні | фетучині, bg: фетучини, el: φετουτσίνι, tr: fettucini | fetuçini, ar: فيتوتشيني | فوتشيني | فوتوتشيني | فيتوشيني, he: פטוצ'יני | פטוצ'ינה, hi: फ़ेटुचिनी, th: เฟตตูชินี | เฟ็ตตูชินี่ | เฟตตูชินี่ | เฟตตูชิเน่, vi: mì fettuccine, id: fettuccine, ms: fettuccine, zh: 意式宽面, ja: フェットチーネ | フェトチーネ, ko: 페투치니 | 페투치네 }
+  names: { en: fettuccini | fettucine | fettucini, es: fetuchini, fr: fettuccine, it: fettuccine, de: fettuccine, pt: fettuccine | fetuccini | fetucine | fetuccine, nl: fettuccine, sv: fettuccine, pl: fettuccine, cs: fettuccine, ru: фетучини | феттучини, uk: фетучіні | фетучині, bg: фетучини, el: φετουτσίνι, tr: fettucini | fetuçini, ar: فيتوتشيني | فوتشيني | فوتوتشيني | فيتوشيني, he: פטוצ'יני | פטוצ'ינה, hi: फ़ेटुचिनी, th: เฟตตูชินี | เฟ็ตตูชินี่ | เฟตตูชินี่ | เฟตตูชิเน่, vi: mì fettuccine, id: fettuccine, ms: fettuccine, zh: 意式宽面, ja: フェットチーネ | フェトチーネ, ko: 페투치니 | 페투치네 }
 
 pappardelle:
   is: fresh pasta
@@ -203,7 +203,7 @@ tagliolini:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: taglierini | tajarin, it: tagliolini | tajarin | maccheroncini di campofilone | campofilone, ru: тальолини, ja: タリオリーニ, he: טליוליני | טליריני, ko: 탈리올리니 | 타야린, uk: тальоліні, bg: талиолини, el: ταλιολίνι }
+  names: { en: taglierini | tajarin, it: tagliolini | tajarin | maccheroncini di campofilone | campofilone | taglierini, ru: тальолини, ja: タリオリーニ, he: טליוליני | טליריני, ko: 탈리올리니 | 타야린, uk: тальоліні, bg: талиолини, el: ταλιολίνι }
 
 garganelli:
   is: fresh pasta
@@ -218,7 +218,7 @@ lasagna sheets:
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
   serving: 120
-  names: { en: lasagne sheets | pasta sheets | lasagna noodles, fr: feuilles de lasagne, de: lasagneblätter | nudelplatten }
+  names: { en: lasagne sheets | pasta sheets | lasagna noodles, fr: feuilles de lasagne, de: lasagneblätter | nudelplatten, sv: lasagneplattor }
 
 vermicelli:
   usda: 169737
@@ -331,7 +331,7 @@ glass noodles:
   tags: [starchy, refined]
   role: starch
   serving: 160
-  names: { en: cellophane noodles | bean thread | bean thread noodles | mung bean noodles | crystal noodles | bean vermicelli | woon sen | harusame | sotanghon, es: fideos de cristal | fideos celofán, fr: vermicelles transparents, it: vermicelli trasparenti, de: glasnudeln | glasnudel, pt: macarrão de feijão | harusame, nl: glasnoedels, sv: glasnudlar | glasnudel, pl: makaron szklany, cs: skleněné nudle, ru: фунчоза | стеклянная лапша, uk: фунчоза | скляна локшина, bg: стъклени спагети, el: διάφανα νουντλς, tr: cam erişte, ar: نودلز زجاجية, he: אטריות שעועית | אטריות זכוכית | הרוסאמה, hi: ग्लास नूडल्स, th: วุ้นเส้น | เซี่ยงไฮ้ | เส้นแก้ว, vi: miến | bún tàu | miến dong, id: soun | sohun | suun, ms: suhun | tanghoon | soohoon | tang hoon | suun | sohun, zh: 粉丝 | 冬粉 | 粉皮 | 水晶粉 | 龙口粉丝, ja: 春雨 | はるさめ, ko: 녹두당면 | 분사 | 실당면 | 수정당면 | 넙적당면 | 뉴진면 | 옥수수면 }
+  names: { en: cellophane noodles | bean thread | bean thread noodles | mung bean noodles | crystal noodles | bean vermicelli | woon sen | harusame | sotanghon, es: fideos de cristal | fideos celofán, fr: vermicelles transparents, it: vermicelli trasparenti, de: glasnudeln | glasnudel, pt: macarrão de feijão | harusame | harussame, nl: glasnoedels, sv: glasnudlar | glasnudel, pl: makaron szklany, cs: skleněné nudle, ru: фунчоза | стеклянная лапша, uk: фунчоза | скляна локшина, bg: стъклени спагети, el: διάφανα νουντλς, tr: cam erişte, ar: نودلز زجاجية, he: אטריות שעועית | אטריות זכוכית | הרוסאמה, hi: ग्लास नूडल्स, th: วุ้นเส้น | เซี่ยงไฮ้ | เส้นแก้ว, vi: miến | bún tàu | miến dong, id: soun | sohun | suun, ms: suhun | tanghoon | soohoon | tang hoon | suun | sohun, zh: 粉丝 | 冬粉 | 粉皮 | 水晶粉 | 龙口粉丝, ja: 春雨 | はるさめ, ko: 녹두당면 | 분사 | 실당면 | 수정당면 | 넙적당면 | 뉴진면 | 옥수수면 }
 
 soy vermicelli:
   is: glass noodles

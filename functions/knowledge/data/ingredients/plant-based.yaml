@@ -235,7 +235,7 @@ nutritional yeast:
   nearest: true
   per100g: { kcal: 325, protein: 40.4, carb: 41.2, fat: 7.6, fibre: 26.9, sugar: 0, sodium: 51 }
   serving: 5
-  names: { en: nooch | yeast flakes, es: levadura nutricional, fr: levure maltée, de: hefeflocken | hefeschmelz, sv: näringsjäst, he: שמרי בירה, cs: lahůdkové droždí, pl: płatki drożdżowe, ru: пищевые дрожжи, el: διατροφική μαγιά }
+  names: { en: nooch | yeast flakes, es: levadura nutricional, fr: levure maltée, de: hefeflocken | hefeschmelz, sv: näringsjäst, he: שמרי בירה, cs: lahůdkové droždí, pl: płatki drożdżowe, ru: пищевые дрожжи, el: διατροφική μαγιά, pt: levedura nutricional, it: lievito alimentare }
 
 creamer:
   usda: 171261

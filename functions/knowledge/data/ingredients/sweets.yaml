@@ -96,7 +96,7 @@ sweetener:
   tags: [sweetener, processed]
   role: sweet
   serving: 1
-  names: { en: artificial sweetener | stevia | sucralose | aspartame | saccharin | erythritol | xylitol | splenda | monk fruit | equal sweetener | sweet n low | truvia | allulose | canderel, es: edulcorante, fr: édulcorant, it: dolcificante, de: süßstoff | süßungsmittel, pt: adoçante | xilitol | eritritol | polióis | maltitol, ru: подсластитель, zh: 代糖, ja: 甘味料, he: ממתיק | סטיביה, th: หญ้าหวาน, ar: ستيفيا, tr: tatlandırıcı, uk: стевія | підсолоджувач, bg: стевия | подсладител, cs: stévie | sladidlo, pl: stewia | słodzik | ksylitol | erytrytol, el: στέβια | ζαχαρίνη }
+  names: { en: artificial sweetener | stevia | sucralose | aspartame | saccharin | erythritol | xylitol | splenda | monk fruit | equal sweetener | sweet n low | truvia | allulose | canderel, es: edulcorante, fr: édulcorant, it: dolcificante, de: süßstoff | süßungsmittel, pt: adoçante | xilitol | eritritol | polióis | maltitol, ru: подсластитель, zh: 代糖, ja: 甘味料, he: ממתיק | סטיביה, th: หญ้าหวาน, ar: ستيفيا, tr: tatlandırıcı, uk: стевія | підсолоджувач, bg: стевия | подсладител, cs: stévie | sladidlo, pl: stewia | słodzik | ksylitol | erytrytol, el: στέβια | ζαχαρίνη, sv: sötningsmedel, nl: zoetstof }
 
 jam:
   usda: 169641
@@ -104,7 +104,7 @@ jam:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: preserves | fruit preserves | conserve | confiture | fruit spread | grape jelly | strawberry jelly | mint jelly | pepper jelly | jelly | smucker's | bonne maman | tiptree | preserve | fruit leather, es: mermelada | confitura | cabello de ángel, fr: confiture, it: marmellata | confettura, de: marmelade | konfitüre | powidl, pt: geleia | compota | goiabada, nl: jam | confituur | gelei, sv: sylt | marmelad | gelé | vinbärsgelé | rönnbärsgelé, pl: dżem | konfitura | powidła, cs: džem | marmeláda | povidla | zavařenina, ru: варенье | джем | конфитюр | повидло, uk: варення | джем | повидло | варенням, bg: конфитюр | мармалад | сладко от | рачел, el: μαρμελάδα, tr: reçel | reçeli | marmelatı | marmelat, ar: مربى | مربة, he: ריבה | ריבת | קונפיטורה | מרקחת | קומפוט פירות | ג'אם, hi: जैम, th: แยม, vi: mứt, id: selai, ms: jem, zh: 果酱, ja: ジャム, ko: 잼 | 쨈 }
+  names: { en: preserves | fruit preserves | conserve | confiture | fruit spread | grape jelly | strawberry jelly | mint jelly | pepper jelly | jelly | smucker's | bonne maman | tiptree | preserve | fruit leather, es: mermelada | confitura | cabello de ángel, fr: confiture, it: marmellata | confettura, de: marmelade | konfitüre | powidl, pt: geleia | compota | goiabada | bananada | mariola | pessegada | chimia, nl: jam | confituur | gelei, sv: sylt | marmelad | gelé | vinbärsgelé | rönnbärsgelé, pl: dżem | konfitura | powidła, cs: džem | marmeláda | povidla | zavařenina, ru: варенье | джем | конфитюр | повидло, uk: варення | джем | повидло | варенням, bg: конфитюр | мармалад | сладко от | рачел, el: μαρμελάδα, tr: reçel | reçeli | marmelatı | marmelat, ar: مربى | مربة, he: ריבה | ריבת | קונפיטורה | מרקחת | קומפוט פירות | ג'אם, hi: जैम, th: แยม, vi: mứt, id: selai, ms: jem, zh: 果酱, ja: ジャム, ko: 잼 | 쨈 }
 
 marmalade:
   is: orange
@@ -138,7 +138,7 @@ chocolate:
   sometimes: [treeNuts]
   tags: [sugar]
   serving: 30
-  names: { en: choc | choco | chocolatey | chocolaty | belgian chocolate | chocolate shavings | couverture | valrhona | cioccolato | chocolat | ghirardelli | guittard | callebaut | manjari | guanaja | jivara | caraibe | tcho | chocolaty chips | chocoholic | choccy | chocolatier | fudgy | fudgey | java chip | stracciatella chips | mint chocolate, es: chocolate | achocolatado | chocolateado | xocolata, fr: chocolat | choco, it: cioccolato | cioccolata, de: schokolade | schoko | schokoladen | schoggi, pt: chocolate, nl: chocolade | chocola, sv: choklad, pl: czekolada | czekoladowy, cs: čokoláda | čokoládový, ru: шоколад | шоколадный, uk: шоколад | шоколадний, bg: шоколад | шоколадов, el: σοκολάτα | σοκολάτας, tr: çikolata | çikolatalı | kuvertür | çiko, ar: شوكولاتة | شوكولا | شيكولاتة | شوكليت | شكولاتة | شوكلت | شوكو | شكلاطة, he: שוקולד | שוקולדים | צ'וקולט | צ'וקו | שוקולה, hi: चॉकलेट, th: ช็อกโกแลต | ช็อคโกแลต | ช็อคโกแล็ต | ช็อคโกเลต | ช็อค | ช๊อกโกแลต | ชอคโกแลต | ชอค | ช๊อค | ช็อก | ช้อค | ช็อคโก | ช็อกโก, vi: sô cô la | socola | sôcôla | sôcôla đen | sô cô la sữa | sôcola | chocola, id: cokelat | coklat | cklt | choco | coklat leleh | chocolatos, ms: coklat | coklat leleh | cokelat, zh: 巧克力 | 朱古力 | 生巧, ja: チョコレート | チョコ | ショコラ, ko: 초콜릿 | 초코 | 초콜렛 | 쇼콜라 | 쵸코 }
+  names: { en: choc | choco | chocolatey | chocolaty | belgian chocolate | chocolate shavings | couverture | valrhona | cioccolato | chocolat | ghirardelli | guittard | callebaut | manjari | guanaja | jivara | caraibe | tcho | chocolaty chips | chocoholic | choccy | chocolatier | fudgy | fudgey | java chip | stracciatella chips | mint chocolate, es: chocolate | achocolatado | chocolateado | xocolata, fr: chocolat | choco, it: cioccolato | cioccolata, de: schokolade | schoko | schokoladen | schoggi, pt: chocolate | chocolatudo, nl: chocolade | chocola, sv: choklad, pl: czekolada | czekoladowy, cs: čokoláda | čokoládový, ru: шоколад | шоколадный, uk: шоколад | шоколадний, bg: шоколад | шоколадов, el: σοκολάτα | σοκολάτας, tr: çikolata | çikolatalı | kuvertür | çiko, ar: شوكولاتة | شوكولا | شيكولاتة | شوكليت | شكولاتة | شوكلت | شوكو | شكلاطة, he: שוקולד | שוקולדים | צ'וקולט | צ'וקו | שוקולה, hi: चॉकलेट, th: ช็อกโกแลต | ช็อคโกแลต | ช็อคโกแล็ต | ช็อคโกเลต | ช็อค | ช๊อกโกแลต | ชอคโกแลต | ชอค | ช๊อค | ช็อก | ช้อค | ช็อคโก | ช็อกโก, vi: sô cô la | socola | sôcôla | sôcôla đen | sô cô la sữa | sôcola | chocola, id: cokelat | coklat | cklt | choco | coklat leleh | chocolatos, ms: coklat | coklat leleh | cokelat, zh: 巧克力 | 朱古力 | 生巧, ja: チョコレート | チョコ | ショコラ, ko: 초콜릿 | 초코 | 초콜렛 | 쇼콜라 | 쵸코 }
 
 dark chocolate:
   is: cocoa
@@ -214,7 +214,7 @@ praline:
   tags: [sugar]
   role: sweet
   serving: 20
-  names: { en: praliné | nut brittle | krokant | croccante | nougatine | pralines | croquant, es: praliné | garrapiñado | crocanti | guirlache | garapiñado, fr: praliné | praline | pralin | nougatine, it: pralinato | pralina | gianduiotto | gianduiotti | croccantino, de: krokant | praline, pt: pralinê, nl: praliné, sv: pralin | krokant, pl: pralina | pralinowy, cs: pralinka | griliáš, ru: пралине | грильяж | козинаки | козинак, uk: праліне | грильяж, bg: пралина | крокан, el: πραλίνα, tr: pralin | krokan, ar: برالين, he: פרלינה | פרלין | נוגטין | ג'נדויה, hi: प्रालिन, th: พราลีน, vi: kẹo hạt praline, id: pralin, ms: pralin, zh: 果仁糖, ja: プラリネ, ko: 프랄린 }
+  names: { en: praliné | nut brittle | krokant | croccante | nougatine | pralines | croquant, es: praliné | garrapiñado | crocanti | guirlache | garapiñado, fr: praliné | praline | pralin | nougatine, it: pralinato | pralina | gianduiotto | gianduiotti | croccantino | boero | cuneesi, de: krokant | praline, pt: pralinê, nl: praliné, sv: pralin | krokant, pl: pralina | pralinowy, cs: pralinka | griliáš, ru: пралине | грильяж | козинаки | козинак, uk: праліне | грильяж, bg: пралина | крокан, el: πραλίνα, tr: pralin | krokan, ar: برالين, he: פרלינה | פרלין | נוגטין | ג'נדויה, hi: प्रालिन, th: พราลีน, vi: kẹo hạt praline, id: pralin, ms: pralin, zh: 果仁糖, ja: プラリネ, ko: 프랄린 }
 
 marzipan:
   is: almond
@@ -235,7 +235,7 @@ nougat:
   tags: [sugar, honey, egg]
   role: sweet
   serving: 25
-  names: { en: torrone | turrón | toblerone, es: turrón | jijona | turrón de jijona | alajú, fr: nougat, it: torrone | torroncino, de: türkischer honig, pt: torrone, nl: noga, sv: nougat, pl: nugat, cs: nugát | turecký med, ru: нуга, uk: нуга, bg: нуга, el: μαντολάτο, tr: nuga, ar: نوغا | نوجا | من السما, he: נוגט, hi: नूगा, th: ตังเม, vi: kẹo nougat, id: nougat, ms: nugat, zh: 玛仁糖, ja: ヌガー, ko: 누가 }
+  names: { en: torrone | turrón | toblerone, es: turrón | jijona | turrón de jijona | alajú, fr: nougat, it: torrone | torroncino | cubaita | copeta, de: türkischer honig, pt: torrone, nl: noga, sv: nougat, pl: nugat, cs: nugát | turecký med, ru: нуга, uk: нуга, bg: нуга, el: μαντολάτο, tr: nuga, ar: نوغا | نوجا | من السما, he: נוגט, hi: नूगा, th: ตังเม, vi: kẹo nougat, id: nougat, ms: nugat, zh: 玛仁糖, ja: ヌガー, ko: 누가 }
 
 halva:
   is: sesame
@@ -319,7 +319,7 @@ marshmallow:
   sometimes: [egg]
   tags: [gelatin, processed]
   serving: 15
-  names: { en: mini marshmallows | marshmallow fluff | mallows, es: malvavisco | nubes, fr: guimauve | chamallow, pl: pianki, ru: маршмеллоу, uk: маршмелоу, ar: مارشميلو, he: מרשמלו, th: มาร์ชเมลโล่ | แมชเมลโล, zh: 棉花糖, ja: マシュマロ, ko: 마시멜로, pt: marshmellow | marchimelo, bg: маршмелоу, tr: marşmelov, el: μαρσμέλοου | ζαχαρωτά, cs: maršmeloun }
+  names: { en: mini marshmallows | marshmallow fluff | mallows, es: malvavisco | nubes, fr: guimauve | chamallow, pl: pianki, ru: маршмеллоу, uk: маршмелоу, ar: مارشميلو, he: מרשמלו, th: มาร์ชเมลโล่ | แมชเมลโล, zh: 棉花糖, ja: マシュマロ, ko: 마시멜로, pt: marshmellow | marchimelo | marshmalow | machimelo, bg: маршмелоу, tr: marşmelov, el: μαρσμέλοου | ζαχαρωτά, cs: maršmeloun }
 
 sprinkles:
   is: sugar
@@ -328,7 +328,7 @@ sprinkles:
   sometimes: [soy, gluten]
   tags: [processed]
   serving: 8
-  names: { en: hundreds and thousands | jimmies | nonpareils | rainbow sprinkles | funfetti, it: granella di zucchero, de: zuckerstreusel, pt: granulado | confeitos, sv: strössel, pl: posypka, ru: посыпка, nl: muisjes, es: granillo | grageas, he: סוכריות | סוכריות צבעוניות, ar: سبرنكلز | فرمسيل, uk: посипка, bg: захарни пръчици, cs: cukrové zdobení }
+  names: { en: hundreds and thousands | jimmies | nonpareils | rainbow sprinkles | funfetti, it: granella di zucchero, de: zuckerstreusel, pt: granulado | confeitos | miçanga | granulé | vermicelle, sv: strössel, pl: posypka, ru: посыпка, nl: muisjes | discodip | spikkels, es: granillo | grageas, he: סוכריות | סוכריות צבעוניות, ar: سبرنكلز | فرمسيل, uk: посипка, bg: захарни пръчици, cs: cukrové zdobení }
 
 candy:
   is: sugar
@@ -336,7 +336,7 @@ candy:
   per100g: { kcal: 394, protein: 0, carb: 98, fat: 0.2, fibre: 0, sugar: 62.9, sodium: 38 }
   tags: [processed]
   serving: 20
-  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje | şekerleme | pamuk şeker | akide, he: ממתקים | סוכריה | צמר גפן מתוק, ar: غزل البنات | كاندي | سكاكر, uk: цукерки | льодяник, pl: cukierki }
+  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje | şekerleme | pamuk şeker | akide, he: ממתקים | סוכריה | צמר גפן מתוק, ar: غزل البنات | كاندي | سكاكر, uk: цукерки | льодяник, pl: cukierki, pt: pirulito | alfenim | chiclete | algodão doce }
 
 gummy candy:
   is: candy

@@ -3,7 +3,7 @@ sushi rice:
   serving: 160
   defining: short-grain rice 89, rice vinegar 7
   usual: sugar 3.2, salt 0.8
-  names: { en: vinegared rice, es: arroz de sushi, fr: riz vinaigré, de: sushireis, ru: рис для суши, zh: 酢飯, ja: シャリ | すし飯, nl: sushirijst, sv: sushiris, he: אורז סושי }
+  names: { en: vinegared rice, es: arroz de sushi, fr: riz vinaigré, de: sushireis, ru: рис для суши, zh: 酢飯, ja: シャリ | すし飯, nl: sushirijst, sv: sushiris, he: אורז סושי, pt: shari }
 mentai mayo:
   role: sauce
   serving: 25

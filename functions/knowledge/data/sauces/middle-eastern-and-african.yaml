@@ -4,7 +4,7 @@ tahini sauce:
   defining: tahini 45, water 35
   usual: lemon juice 16, garlic 3, salt 1
   occasional: yogurt
-  names: { en: tahini dressing | tahina sauce | lemon tahini | taratour, de: tahinisauce, tr: tahin sosu | hibeş, ar: صلصة طحينة | طراطور | طرطور | سلطة طحينة | بقدونسية, he: רוטב טחינה | טחינעמבה, ru: соус тахини | тахинный соус, uk: соус тахіні, bg: таханов сос, cs: tahini omáčka, pl: sos tahini | sos sezamowy, el: σάλτσα ταχίνι | ταχινοσαλάτα }
+  names: { en: tahini dressing | tahina sauce | lemon tahini | taratour, de: tahinisauce, tr: tahin sosu | hibeş, ar: صلصة طحينة | طراطور | طرطور | سلطة طحينة | بقدونسية, he: רוטב טחינה | טחינעמבה, ru: соус тахини | тахинный соус, uk: соус тахіні, bg: таханов сос, cs: tahini omáčka, pl: sos tahini | sos sezamowy, el: σάλτσα ταχίνι | ταχινοσαλάτα, pt: molho taratur | taratur }
 toum:
   role: sauce
   serving: 25

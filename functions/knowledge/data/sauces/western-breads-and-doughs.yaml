@@ -4,7 +4,7 @@ bread:
   defining: wheat flour 64, water 30
   usual: yeast 1, vegetable oil 2, sugar 2, salt 1.2
   occasional: milk, soy, sesame
-  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers | roosterkoek | roosterbrood | potbrood | rewena | ujeqe | dombolo, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto, fr: pain | pain de campagne | pain de mie, it: pane, de: brot | weißbrot, pt: pão | pães, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden, sv: bröd | formfranska, pl: chleb | pieczywo | pajda | kromka | chlebek | bochenek, cs: chléb | chleba | pečivo | chlieb | chlebem | chlebík | bochník | bochánek chleba | krajíc | veka, ru: хлеб | батон | калач | матнакаш | хлебушек | каравай | буханка | горбушка, uk: хліб | паляниця | хлібець | батон | окраєць | буханець | буханка, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί | καρβέλι | φρατζόλα | ζυμωτό | εφτάζυμο, tr: ekmek | somun | köy ekmeği | francala | tost ekmeği, ar: خبز | بريد, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד | לחם כפרי | לחם לבן | לחם שחור | לחם קל | פרוסת לחם | כיכר | ברד בסקט | לחם פרנה | לחם איכרים, hi: ब्रेड, th: ขนมปัง | ปัง | หนมปัง | เบรด, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド | 食パン, ko: 빵 | 브레드 | 식빵, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
+  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers | roosterkoek | roosterbrood | potbrood | rewena | ujeqe | dombolo, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto | candeal, fr: pain | pain de campagne | pain de mie, it: pane | pane cafone | pistoccu | civraxiu | pagnotta | coppia ferrarese | pancarré | pane sciocco, de: brot | weißbrot, pt: pão | pães | regueifa | bijou, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden | krentenwegge | duivekater, sv: bröd | formfranska | lantbröd | tekaka | polarkaka | vört | källarfranska | rundstycke | bergis | barkis, pl: chleb | pieczywo | pajda | kromka | chlebek | bochenek, cs: chléb | chleba | pečivo | chlieb | chlebem | chlebík | bochník | bochánek chleba | krajíc | veka, ru: хлеб | батон | калач | матнакаш | хлебушек | каравай | буханка | горбушка, uk: хліб | паляниця | хлібець | батон | окраєць | буханець | буханка, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί | καρβέλι | φρατζόλα | ζυμωτό | εφτάζυμο, tr: ekmek | somun | köy ekmeği | francala | tost ekmeği, ar: خبز | بريد, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד | לחם כפרי | לחם לבן | לחם שחור | לחם קל | פרוסת לחם | כיכר | ברד בסקט | לחם פרנה | לחם איכרים, hi: ब्रेड, th: ขนมปัง | ปัง | หนมปัง | เบรด, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド | 食パン, ko: 빵 | 브레드 | 식빵, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
 
 toast:
   role: starch
@@ -59,7 +59,7 @@ ciabatta:
   defining: wheat flour 66, water 29
   usual: olive oil 3, yeast 1, salt 1.3
   occasional: milk, soy
-  names: { en: ciabatta roll | ciabatta bread, es: chapata, ru: чиабатта, bg: чабата, zh: 恰巴塔, ja: チャバタ, ko: 치아바타, uk: чіабата, el: τσιαπάτα, ar: شاباتا, he: ג'בטה | ג'אבטה | צ'בטה | ג'פטה, th: เซียบัตต้า, tr: çabata }
+  names: { en: ciabatta roll | ciabatta bread, es: chapata, ru: чиабатта, bg: чабата, zh: 恰巴塔, ja: チャバタ, ko: 치아바타, uk: чіабата, el: τσιαπάτα, ar: شاباتا, he: ג'בטה | ג'אבטה | צ'בטה | ג'פטה, th: เซียบัตต้า, tr: çabata, pt: chabata | ciabata }
 
 focaccia:
   role: starch
@@ -67,7 +67,7 @@ focaccia:
   defining: wheat flour 60, water 28, olive oil 10
   usual: yeast 1, rosemary 0.3, salt 1.5
   occasional: soybean oil
-  names: { fr: fougasse, it: schiacciata | focacce | scaccia | scacciata | covaccino | schiaccia | ciaccino | scrocchiarella | ciaccia | strazzata | sardenaira | fugassa, ru: фокачча, bg: фокача, he: פוקאצ'ה | פוקצ'ה | פוקצ'ת | פוקצ'ינה, zh: 佛卡夏, ja: フォカッチャ | フォッカチオ | フォッカ, ko: 포카치아, uk: фокача, el: φοκάτσια, ar: فوكاشيا, hi: फोकाचा, th: ฟอคคาเซีย, pt: corniccione | cornicione, cs: fokáča, pl: foccacio | foccacia }
+  names: { fr: fougasse, it: schiacciata | focacce | scaccia | scacciata | covaccino | schiaccia | ciaccino | scrocchiarella | ciaccia | strazzata | sardenaira | fugassa | spianata romagnola, ru: фокачча, bg: фокача, he: פוקאצ'ה | פוקצ'ה | פוקצ'ת | פוקצ'ינה, zh: 佛卡夏, ja: フォカッチャ | フォッカチオ | フォッカ, ko: 포카치아, uk: фокача, el: φοκάτσια, ar: فوكاشيا, hi: फोकाचा, th: ฟอคคาเซีย, pt: corniccione | cornicione, cs: fokáča, pl: foccacio | foccacia }
 
 bread roll:
   role: starch
@@ -75,7 +75,7 @@ bread roll:
   defining: wheat flour 65, water 28
   usual: yeast 1, vegetable oil 3, sugar 2, salt 1.2
   occasional: milk, egg, soy, sesame
-  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | pav | ladi pav | on white | on brown | on granary | on a hero | on a kaiser | crusty cob | filled cob | batch roll | teacake bun | oven bottom | blaa | rowie | milk roll, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de | hallulla | birote | pan amasado, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol | wit puntje | bruin puntje | hard puntje | zacht puntje, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka | buła, cs: houska | rohlík | kaiserka | žemle | houstička, ru: булочка | булка | сайка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות | לחמניה לבנה | לחמנייה לבנה | לחמניות ביס | קייזר | פוגאס, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti bun | roti burger, ms: ban | bun | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر | افرنجي | خبز افرنجي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães, th: บัน, el: ψωμάκι, uk: булочка | булка }
+  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | pav | ladi pav | on white | on brown | on granary | on a hero | on a kaiser | crusty cob | filled cob | batch roll | teacake bun | oven bottom | blaa | rowie | milk roll, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de | hallulla | birote | pan amasado | llonguet, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol | wit puntje | bruin puntje | hard puntje | zacht puntje, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka | buła, cs: houska | rohlík | kaiserka | žemle | houstička, ru: булочка | булка | сайка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות | לחמניה לבנה | לחמנייה לבנה | לחמניות ביס | קייזר | פוגאס, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti bun | roti burger, ms: ban | bun | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر | افرنجي | خبز افرنجي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola | mafalda siciliana | vastella | semella | biova | bocconcino di pane, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães | pão careca | pão jacó | pão d'água | filãozinho | filão | molete, th: บัน, el: ψωμάκι, uk: булочка | булка }
 
 burger bun:
   role: starch
@@ -107,7 +107,7 @@ brioche:
   defining: wheat flour 50, egg 16, butter 13
   usual: milk 12, sugar 7, yeast 1, salt 1
   occasional: soy, sesame
-  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf | zopf | butterzopf | striezel | züpfe, pl: bułka maślana | brioszka | maślana bułka, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช | บริออช, cs: brioška | brioškový, vi: bánh mì hoa cúc | bánh hoa cúc | bánh mỳ hoa cúc, fr: kougelhopf | kugelhopf | cramique | pastis landais | gâche | pogne | fouace | pompe à l'huile, tr: briyoş }
+  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf | zopf | butterzopf | striezel | züpfe, pl: bułka maślana | brioszka | maślana bułka, ru: бриошь, bg: бриош, he: בריוש | קובנה, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช | บริออช, cs: brioška | brioškový, vi: bánh mì hoa cúc | bánh hoa cúc | bánh mỳ hoa cúc, fr: kougelhopf | kugelhopf | cramique | pastis landais | gâche | pogne | fouace | pompe à l'huile, tr: briyoş, pt: pão de leite | pão delícia | pãozinho delícia | pão de deus | arrufada | bolo lêvedo | massa sovada | língua de sogra | pão de creme }
 
 challah:
   role: starch
@@ -245,7 +245,7 @@ beer batter:
   defining: wheat flour 48, beer 48
   usual: cornstarch 3, salt 1.2
   occasional: egg, milk, soybean oil
-  names: { en: ale batter | ale battered | lager batter | ipa batter | guinness batter, de: bierteig, he: בלילת בירה, tr: bira hamuru }
+  names: { en: ale batter | ale battered | lager batter | ipa batter | guinness batter, de: bierteig, he: בלילת בירה, tr: bira hamuru, sv: ölsmet | ölfrityr }
 
 pancake batter:
   role: starch
@@ -423,7 +423,7 @@ raisin bread:
   defining: wheat flour 50, raisin 16
   usual: water 24, sugar 6, vegetable oil 3, cinnamon 0.6, dough improver 0.5, salt 1.1
   occasional: milk, egg, walnut
-  names: { en: raisin toast | cinnamon raisin bread | fruit toast | fruit loaf }
+  names: { en: raisin toast | cinnamon raisin bread | fruit toast | fruit loaf, nl: mueslibol | rozijnenbol | krentenbrood }
 
 pita chips:
   role: starch

@@ -4,7 +4,7 @@ mayonnaise:
   defining: vegetable oil 74, egg yolk 8
   usual: water 9, vinegar 5, mustard 1.5, sugar 1, salt 1.3
   occasional: soybean oil
-  names: { en: mayo | salad cream | miracle whip | duke's mayo | hellmann's | hellmans | mayonaise | baconnaise | kewpie, es: mayonesa | mahonesa | amayonesado | kimchinesa | sojanesa | trufanesa | chiponesa | maionesa, it: maionese, de: majonäse, pt: maionese | baconese | baconnese, nl: mayonaise | fritessaus | frietsaus | yofresh | halvanaise, sv: majonnäs | majo | majjo | majonäs | emulsion | sauce verte, pl: majonez | majo, cs: majonéza | majo | majolka | majda, ru: майонез | майонезик | майо | японский майонез, uk: майонез | провансаль | майо | японський майонез, bg: майонеза, el: μαγιονέζα, tr: mayonez, ar: مايونيز | مايو, he: מיונז | מיו | מיונז יפני | מיונית, hi: मेयोनीज़ | मेयो | मेयोनीज, th: มายองเนส | สลัดครีม | มาโย, vi: sốt mayonnaise | sốt trứng gà | mayonaise | mayonnaise | mayo | ma dô ne, id: mayones | mayonaise | mayonais | mayonise | mayonnais | mayo | mayonese, ms: mayonis | mayo | mayones | mayonise | mayonais, zh: 蛋黄酱 | 美乃滋 | 沙拉酱 | 沙律酱, ja: マヨネーズ | マヨ, ko: 마요네즈 | 마요 | 마요소스 }
+  names: { en: mayo | salad cream | miracle whip | duke's mayo | hellmann's | hellmans | mayonaise | baconnaise | kewpie, es: mayonesa | mahonesa | amayonesado | kimchinesa | sojanesa | trufanesa | chiponesa | maionesa, it: maionese, de: majonäse, pt: maionese | baconese | baconnese | maionegg | alhonese, nl: mayonaise | fritessaus | frietsaus | yofresh | halvanaise | brasilsaus, sv: majonnäs | majo | majjo | majonäs | emulsion | sauce verte | örtagårdssås | gourmetsås, pl: majonez | majo, cs: majonéza | majo | majolka | majda, ru: майонез | майонезик | майо | японский майонез, uk: майонез | провансаль | майо | японський майонез, bg: майонеза, el: μαγιονέζα, tr: mayonez, ar: مايونيز | مايو, he: מיונז | מיו | מיונז יפני | מיונית, hi: मेयोनीज़ | मेयो | मेयोनीज, th: มายองเนส | สลัดครีม | มาโย, vi: sốt mayonnaise | sốt trứng gà | mayonaise | mayonnaise | mayo | ma dô ne, id: mayones | mayonaise | mayonais | mayonise | mayonnais | mayo | mayonese, ms: mayonis | mayo | mayones | mayonise | mayonais, zh: 蛋黄酱 | 美乃滋 | 沙拉酱 | 沙律酱, ja: マヨネーズ | マヨ, ko: 마요네즈 | 마요 | 마요소스 }
 
 aioli:
   role: sauce
@@ -12,7 +12,7 @@ aioli:
   defining: mayonnaise 90, garlic 5
   usual: lemon juice 5
   occasional: milk
-  names: { en: garlic mayo | garlic aioli | garlic mayonnaise | aoli | aioili | allioli | ailoi, es: alioli | allioli | ajoaceite | ajonesa, fr: aïoli, ru: айоли, bg: айоли, he: איולי, ja: アイオリ, ko: 아이올리, uk: айолі | аіолі, el: αγιολί | αϊολί, ar: أيولي, hi: आयोली, th: ไอโอลี, zh: 蒜香蛋黄酱, sv: nobisdressing | nobisdipp | nobis, tr: sarımsaklı mayonez }
+  names: { en: garlic mayo | garlic aioli | garlic mayonnaise | aoli | aioili | allioli | ailoi, es: alioli | allioli | ajoaceite | ajonesa, fr: aïoli, ru: айоли, bg: айоли, he: איולי, ja: アイオリ, ko: 아이올리, uk: айолі | аіолі, el: αγιολί | αϊολί, ar: أيولي, hi: आयोली, th: ไอโอลี, zh: 蒜香蛋黄酱, sv: nobisdressing | nobisdipp | nobis, tr: sarımsaklı mayonez, nl: ajoli }
 
 chipotle mayo:
   role: sauce
@@ -51,7 +51,7 @@ burger sauce:
   defining: mayonnaise 62
   usual: ketchup 18, pickle 12, mustard 5, sugar 3
   occasional: worcestershire sauce
-  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy | sauce hannibal | sauce brazil | sauce brasil | sauce dallas | sauce deluxe | sauce mammouth | sauce cheesy | sauce giant | sauce bicky | sauce fish | sauce riche, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус | соус биг тейсти, uk: соус бургер | бургерний | бургерний соус, bg: бургер сос, ar: بيج تيستي | صوص تكساس | صوص البرجر | صلصة البرجر, tr: burger sos | hamburger sosu, el: σως μπέργκερ }
+  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy | sauce hannibal | sauce brazil | sauce brasil | sauce dallas | sauce deluxe | sauce mammouth | sauce cheesy | sauce giant | sauce bicky | sauce fish | sauce riche, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus | amerikaanse saus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack | molho billy, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус | соус биг тейсти, uk: соус бургер | бургерний | бургерний соус, bg: бургер сос, ar: بيج تيستي | صوص تكساس | صوص البرجر | صلصة البرجر, tr: burger sos | hamburger sosu, el: σως μπέργκερ }
 
 marie rose sauce:
   role: sauce
@@ -59,7 +59,7 @@ marie rose sauce:
   defining: mayonnaise 72, ketchup 22
   usual: lemon juice 4, worcestershire sauce 2
   occasional: brandy, cream
-  names: { en: marie rose, es: salsa rosa | salsa golf | salsa rosada | salsa cóctel | salsa cocktail | golf | salsa de cóctel, fr: sauce cocktail, de: cocktailsauce | cocktailsoße | cocktaildressing, nl: cocktailsaus | whiskysaus, bg: коктейлен сос, cs: koktejlová omáčka | koktejlový dresink, it: salsa cocktail, pt: molho cocktail | molho golf | molho golfe, ar: صوص كوكتيل | كوكتيل صوص | صلصة كوكتيل, tr: kokteyl sos, el: σως κοκτέιλ | κοκτέιλ σως | ροζ σως, ru: коктейльный соус, uk: коктейльний соус, pl: sos koktajlowy }
+  names: { en: marie rose, es: salsa rosa | salsa golf | salsa rosada | salsa cóctel | salsa cocktail | golf | salsa de cóctel, fr: sauce cocktail, de: cocktailsauce | cocktailsoße | cocktaildressing, nl: cocktailsaus | whiskysaus | whiskeysaus, bg: коктейлен сос, cs: koktejlová omáčka | koktejlový dresink, it: salsa cocktail, pt: molho cocktail | molho golf | molho golfe, ar: صوص كوكتيل | كوكتيل صوص | صلصة كوكتيل, tr: kokteyl sos, el: σως κοκτέιλ | κοκτέιλ σως | ροζ σως, ru: коктейльный соус, uk: коктейльний соус, pl: sos koktajlowy }
 
 cocktail sauce:
   role: sauce
@@ -315,7 +315,7 @@ ajvar:
   serving: 40
   defining: bell pepper 72
   usual: eggplant 16, sunflower oil 9, garlic 1, vinegar 1, salt 1.2
-  names: { en: pindjur | zacusca, ru: айвар, bg: айвар, sv: paprikaröra | aijvar, de: ayvar, he: אייבר, uk: айвар, pl: ajwar, el: άιβαρ }
+  names: { en: pindjur | zacusca, ru: айвар, bg: айвар, sv: paprikaröra | aijvar | aivar, de: ayvar, he: אייבר, uk: айвар, pl: ajwar, el: άιβαρ }
 
 lyutenitsa:
   role: sauce
@@ -329,7 +329,7 @@ tzatziki:
   serving: 60
   defining: greek yogurt 70, cucumber 22
   usual: olive oil 5, garlic 2, dill 0.5, salt 0.8
-  names: { en: tzatziki sauce | tsatsiki | greek dip | cucumber dip, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki | cacyki, uk: дзадзикі, zh: 酸奶黄瓜酱, th: ซาซิกิ, ar: تزاتزيكي, cs: caciky | tzatziky }
+  names: { en: tzatziki sauce | tsatsiki | greek dip | cucumber dip, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki | cacyki, uk: дзадзикі, zh: 酸奶黄瓜酱, th: ซาซิกิ, ar: تزاتزيكي, cs: caciky | tzatziky, sv: tsatziki }
 
 taramasalata:
   role: sauce

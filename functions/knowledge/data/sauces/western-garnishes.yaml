@@ -14,7 +14,7 @@ ravigote:
   defining: vegetable oil 55, vinegar 15
   usual: caper 8, shallot 10, dijon mustard 6, parsley 6
   occasional: egg, anchovy
-  names: { fr: sauce ravigote | ravigote }
+  names: { fr: sauce ravigote | ravigote, nl: ravigotte }
 
 sauce vierge:
   role: sauce
@@ -493,7 +493,7 @@ meunière sauce:
   serving: 35
   defining: butter 70
   usual: lemon juice 15, wheat flour 12, parsley 3
-  names: { en: meunière | sauce meunière, cs: po mlynářsku, pl: po młynarsku, ru: меньер, bg: по мелничарски | по воденичарски, es: a la molinera | menier | a la menier, uk: меньєр, el: μενιέρ }
+  names: { en: meunière | sauce meunière, cs: po mlynářsku, pl: po młynarsku, ru: меньер, bg: по мелничарски | по воденичарски, es: a la molinera | menier | a la menier, uk: меньєр, el: μενιέρ, pt: belle munier }
 
 hazelnut brown butter:
   role: fat

@@ -76,7 +76,7 @@ roux:
   serving: 15
   defining: wheat flour 50
   usual: butter 50
-  names: { de: mehlschwitze | einbrenne | gebunden | einbrenn, pl: zasmażka, cs: jíška, bg: запръжка, en: beurre manié, tr: meyane, he: רביכה, ru: мучная пассеровка }
+  names: { de: mehlschwitze | einbrenne | gebunden | einbrenn, pl: zasmażka, cs: jíška, bg: запръжка, en: beurre manié, tr: meyane, he: רביכה, ru: мучная пассеровка, sv: redning }
 
 egg and yogurt liaison:
   role: sauce

@@ -122,7 +122,7 @@ gravy:
   defining: beef stock 86
   usual: wheat flour 6, butter 5, onion 2, salt 0.4, soup base 0.5
   occasional: soy sauce
-  names: { en: brown gravy | onion gravy | pan gravy, fr: sauce brune, de: bratensauce | bratensoße | bratensaft | zwiebelsauce | zwiebelsoße | kümmelsauce | kümmelsoße | majoransauce | majoransoße | specksoße | specksauce | thymiansauce | thymiansoße | rosmarinsauce | rosmarinsoße | braune soße | braune sauce | dunkle soße | wildsauce | wildsoße | wacholdersauce | wacholdersoße | schmorsauce | schmorsoße | entensauce, sv: brunsås | löksås | skysås, pl: sos pieczeniowy, cs: výpek, ru: подлива | подливка | грейви, bg: сос грейви | сос печено | сос от печено | кафяв сос, ja: グレービー, ko: 그레이비, uk: підлива | підливка, ar: جريفي | براون صوص | صوص بني, th: เกรวี่ | น้ำเกรวี่, he: ציר בקר מצומצם | גרייבי, zh: 肉汁 | 烧汁, es: salsa de carne | jugo de carne, it: sugo d'arrosto | fondo di cottura, pt: molho ferrugem | molho roti | molho de carne | molho escuro, nl: jus | vleesjus | bruine saus, el: γκρέιβι | σάλτσα ψητού }
+  names: { en: brown gravy | onion gravy | pan gravy, fr: sauce brune, de: bratensauce | bratensoße | bratensaft | zwiebelsauce | zwiebelsoße | kümmelsauce | kümmelsoße | majoransauce | majoransoße | specksoße | specksauce | thymiansauce | thymiansoße | rosmarinsauce | rosmarinsoße | braune soße | braune sauce | dunkle soße | wildsauce | wildsoße | wacholdersauce | wacholdersoße | schmorsauce | schmorsoße | entensauce, sv: brunsås | löksås | skysås | portersås, pl: sos pieczeniowy, cs: výpek, ru: подлива | подливка | грейви, bg: сос грейви | сос печено | сос от печено | кафяв сос, ja: グレービー, ko: 그레이비, uk: підлива | підливка, ar: جريفي | براون صوص | صوص بني, th: เกรวี่ | น้ำเกรวี่, he: ציר בקר מצומצם | גרייבי, zh: 肉汁 | 烧汁, es: salsa de carne | jugo de carne, it: sugo d'arrosto | fondo di cottura, pt: molho ferrugem | molho roti | molho de carne | molho escuro, nl: jus | vleesjus | bruine saus, el: γκρέιβι | σάλτσα ψητού }
 
 poultry gravy:
   role: sauce
@@ -162,7 +162,7 @@ white wine sauce:
   defining: white wine 25
   usual: cream 35, vegetable stock 25, butter 9, shallot 4, wheat flour 2, salt 0.5
   occasional: fish stock
-  names: { en: bonne femme | bercy | dugléré | sauce vin blanc | sauce vin jaune, es: salsa de vino blanco, fr: sauce au vin blanc | sauce champagne | sauce au champagne | sauce riesling | sauce au riesling, de: weißweinsauce | rieslingsauce, nl: wittewijnsaus, sv: vitvinssås | champagnesås | vermouthsås | vitvinsås, bg: сос с бяло вино | сос от бяло вино, he: רוטב יין לבן, ja: ヴァンブラン, ru: соус из белого вина, uk: соус з білого вина, cs: omáčka z bílého vína, pl: sos z białego wina, el: σάλτσα λευκού κρασιού }
+  names: { en: bonne femme | bercy | dugléré | sauce vin blanc | sauce vin jaune, es: salsa de vino blanco, fr: sauce au vin blanc | sauce champagne | sauce au champagne | sauce riesling | sauce au riesling, de: weißweinsauce | rieslingsauce, nl: wittewijnsaus, sv: vitvinssås | champagnesås | vermouthsås | vitvinsås, bg: сос с бяло вино | сос от бяло вино, he: רוטב יין לבן, ja: ヴァンブラン, ru: соус из белого вина, uk: соус з білого вина, cs: omáčka z bílého vína, pl: sos z białego wina, el: σάλτσα λευκού κρασιού, pt: molho de vinho branco }
 
 beer sauce:
   role: sauce
@@ -214,7 +214,7 @@ hollandaise:
   defining: butter 62, egg yolk 22
   usual: lemon juice 6, water 9, salt 0.7
   occasional: mustard, soybean oil
-  names: { en: hollandaise sauce | choron | maltaise | mousseline sauce | sauce mousseline | foyot, es: salsa holandesa, fr: sauce hollandaise | sauce mousseline | hollandaise, it: salsa olandese, pt: molho holandês, nl: hollandaisesaus, sv: hollandaisesås, pl: sos holenderski, cs: holandská omáčka, ru: голландский соус | голландез, bg: холандез | холандски сос, zh: 荷兰酱, ja: オランデーズ, ko: 홀랜다이즈, uk: голландський соус | голландез, el: ολαντέζ | ολλανδέζ, ar: هولنديز, he: הולנדז | הולנדייז, hi: हॉलैंडेज़, th: ฮอลแลนเดส, tr: hollandez }
+  names: { en: hollandaise sauce | choron | maltaise | mousseline sauce | sauce mousseline | foyot, es: salsa holandesa, fr: sauce hollandaise | sauce mousseline | hollandaise, it: salsa olandese, pt: molho holandês, nl: hollandaisesaus, sv: hollandaisesås | hollandäs | holländsk sås, pl: sos holenderski, cs: holandská omáčka, ru: голландский соус | голландез, bg: холандез | холандски сос, zh: 荷兰酱, ja: オランデーズ, ko: 홀랜다이즈, uk: голландський соус | голландез, el: ολαντέζ | ολλανδέζ, ar: هولنديز, he: הולנדז | הולנדייז, hi: हॉलैंडेज़, th: ฮอลแลนเดส, tr: hollandez }
 
 bearnaise:
   role: sauce
@@ -222,7 +222,7 @@ bearnaise:
   defining: butter 62, egg yolk 22, tarragon 1
   usual: shallot 5, vinegar 6, white wine 3, salt 0.7
   occasional: mustard
-  names: { en: bearnaise sauce | paloise, es: salsa bearnesa | bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז | ברנז, el: μπεαρνέζ, pl: berneński, cs: bearnská, it: salsa bernese | bernese, ko: 베아르네즈, ja: ベアルネーズ, zh: 伯那西, th: แบร์เนส, ar: بيرنيز, tr: bernez | bearnez, uk: беарнез | беарнський соус }
+  names: { en: bearnaise sauce | paloise, es: salsa bearnesa | bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås | bearnäs, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז | ברנז, el: μπεαρνέζ, pl: berneński, cs: bearnská, it: salsa bernese | bernese, ko: 베아르네즈, ja: ベアルネーズ, zh: 伯那西, th: แบร์เนส, ar: بيرنيز, tr: bernez | bearnez, uk: беарнез | беарнський соус, pt: molho bearnês }
 
 beurre blanc:
   role: sauce
@@ -230,7 +230,7 @@ beurre blanc:
   defining: butter 58
   usual: white wine 18, cream 14, shallot 6, lemon juice 4, salt 0.6
   occasional: fish stock
-  names: { en: butter sauce | lemon butter | lemon butter sauce | beurre monté | beurre rouge | butter emulsion | champagne sauce | beurre fondue | white wine butter, de: buttersauce | zitronenbutter, nl: botersaus, sv: smörsås | sandefjordsås | citronsmörsås | brynt smörsås | sandefjordssås, bg: маслен сос | маслено-лимонов сос, fr: beurre nantais | beurre rouge | à la nantaise | sauce nantaise, he: בר בלאן | חמאה לבנה, ko: 뵈르블랑, ja: ブールブラン, ru: бер блан, uk: бер блан, el: μπερ μπλαν }
+  names: { en: butter sauce | lemon butter | lemon butter sauce | beurre monté | beurre rouge | butter emulsion | champagne sauce | beurre fondue | white wine butter, de: buttersauce | zitronenbutter, nl: botersaus, sv: smörsås | sandefjordsås | citronsmörsås | brynt smörsås | sandefjordssås | sandefjord | sandefjordssmör, bg: маслен сос | маслено-лимонов сос, fr: beurre nantais | beurre rouge | à la nantaise | sauce nantaise, he: בר בלאן | חמאה לבנה, ko: 뵈르블랑, ja: ブールブラン, ru: бер блан, uk: бер блан, el: μπερ μπλαν }
 
 garlic butter:
   role: fat
@@ -246,7 +246,7 @@ cafe de paris butter:
   defining: butter 85
   usual: anchovy 3, mustard 3, caper 2, shallot 4, parsley 2, worcestershire sauce 1
   occasional: brandy, egg yolk
-  names: { fr: café de paris, tr: kafe de paris, ru: кафе де пари, el: καφέ ντε παρί }
+  names: { fr: café de paris, tr: kafe de paris, ru: кафе де пари, el: καφέ ντε παρί, sv: café de parissmör | café de parissås }
 
 lobster sauce:
   role: sauce
@@ -377,7 +377,7 @@ buffalo sauce:
   defining: hot sauce 65
   usual: butter 25, vinegar 8, garlic 1
   occasional: soybean oil, worcestershire sauce, egg yolk
-  names: { en: wing sauce | buffalo style | buffalo hot sauce | buffalo wing sauce | mild buffalo | hot buffalo | buffalo | buff, es: salsa búfalo, bg: бъфало, ar: بافلو | بوفالو, he: באפלו, zh: 水牛城, ko: 버팔로 | 버팔로소스, ru: соус баффало, uk: соус баффало | соус бафало, el: σως μπάφαλο }
+  names: { en: wing sauce | buffalo style | buffalo hot sauce | buffalo wing sauce | mild buffalo | hot buffalo | buffalo | buff, es: salsa búfalo, bg: бъфало, ar: بافلو | بوفالو, he: באפלו, zh: 水牛城, ko: 버팔로 | 버팔로소스, ru: соус баффало, uk: соус баффало | соус бафало, el: σως μπάφαλο, pt: molho búfalo }
 
 mango habanero sauce:
   role: sauce
