@@ -84,3 +84,36 @@ dishes:
     defining: paneer 48, sugar 16
     occasional: pistachio
     names: { en: shondesh, hi: संदेश }
+
+  paturi:
+    course: main
+    method: steamed
+    main: white fish
+    english: fish steamed in a leaf with mustard paste
+    defining: white fish 150, mustard 20
+    usual: coconut 20, mustard oil 10, green chili 4
+    occasional: yogurt
+
+  dhokar dalna:
+    course: main
+    method: stewed
+    english: fried lentil cakes in curry
+    defining: chana dal 120, onion tomato masala 140
+    usual: potato 50, vegetable oil 14, ghee 4
+
+  bengali chop:
+    course: snack
+    method: deep-fried
+    english: crumbed vegetable croquettes
+    defining: potato 80, vegetable 40, breadcrumbs 18
+    usual: peanut 7, wheat flour 6, vegetable oil 14
+    occasional: egg
+    names: { en: mochar chop | vegetable chop | veg chop | beet chop }
+
+  shukto:
+    course: side
+    method: stewed
+    english: bitter vegetable stew with milk and mustard
+    defining: vegetable 150, bitter melon 30
+    usual: milk 40, mustard 5, poppy seed 4, ghee 5
+    names: { en: sukto }

@@ -190,7 +190,7 @@ dishes:
     usual: vegetable oil 11
     occasional: mustard
     main: pork sausage
-    names: { pt: bolovo, en: nargis kebab | nargisi kofta, ja: スコッチエッグ, cs: pštrosí vejce, nl: vogelnestje, de: schottische eier, zh: 苏格兰蛋, ru: шотландское яйцо | яйцо по-шотландски, uk: яйце по-шотландськи, pl: jajko po szkocku }
+    names: { pt: bolovo, en: nargis kebab, ja: スコッチエッグ, cs: pštrosí vejce, nl: vogelnestje, de: schottische eier, zh: 苏格兰蛋, ru: шотландское яйцо | яйцо по-шотландски, uk: яйце по-шотландськи, pl: jajko po szkocku }
 
   sunday roast:
     course: main

@@ -290,3 +290,49 @@ dishes:
     defining: pork 170, pork liver 50
     usual: vinegar 18, masala spices 8, onion 70, ginger garlic paste 12, water 70
     names: { en: sarpatel }
+
+  pathiri:
+    course: side
+    pieces: 3
+    english: thin rice flatbreads
+    defining: rice flour 55, water 55
+    occasional: coconut milk
+    names: { en: akki roti | akki rotti }
+
+  pazham pori:
+    course: snack
+    method: deep-fried
+    english: ripe plantain fritters
+    defining: plantain 110, wheat flour 28
+    usual: coconut oil 14, sugar 6
+    names: { en: ethakka appam }
+
+  unnakaya:
+    course: snack
+    method: deep-fried
+    english: plantain rolls filled with egg, coconut and cashews
+    defining: plantain 110, coconut 15
+    usual: egg 20, cashew 6, ghee 5, sugar 10, coconut oil 10
+    names: { en: unnakkaya | unnakai }
+
+  sundal:
+    course: snack
+    english: chickpeas tossed with coconut
+    defining: chickpea 140
+    usual: coconut 12, vegetable oil 5, mustard seed 1
+    occasional: peanut
+
+  ragi mudde:
+    course: side
+    english: finger millet ball
+    defining: millet 200
+    occasional: ghee
+    names: { en: ragi ball | ragi sangati | mudde }
+
+  vangi bath:
+    course: main
+    english: spiced eggplant rice
+    defining: rice 240, eggplant 80
+    usual: peanut 12, vegetable oil 14, masala spices 5, desiccated coconut 5
+    occasional: cashew, ghee, sesame
+    names: { en: vangi bhath | vangi bhat }

@@ -1353,3 +1353,204 @@ dishes:
     occasional: ghee
     main: ground lamb
     names: { hi: मुगलई पराठा }
+
+  petha:
+    course: dessert
+    english: candied ash gourd
+    defining: winter melon 45, sugar 35
+    occasional: rose water, pistachio, coconut
+    names: { en: agra petha | angoori petha, hi: पेठा }
+
+  gond ladoo:
+    course: dessert
+    pieces: 2
+    english: wheat, ghee and nut sweets with edible gum
+    defining: whole wheat flour 25, ghee 18, palm sugar 22
+    usual: almond 6, cashew 4, desiccated coconut 3
+    names: { en: gond laddu | gond ke laddu | gond laddoo | gond pak | gond | dink ladoo, hi: गोंद | गोंद पाक | डिंक लाडू }
+
+  dry fruit barfi:
+    course: dessert
+    pieces: 2
+    english: fig, date and nut fudge
+    defining: date 25, cashew 10, almond 8
+    usual: fig 12, pistachio 4, ghee 3
+    names: { en: anjeer barfi | anjeer burfi | anjeer roll | khajoor barfi | khajur pak | dry fruit ladoo | dry fruit laddu | mewa bite, hi: अंजीर बर्फी | अंजीर रोल | खजूर बर्फी | मेवा बाइट }
+
+  indian halwa:
+    course: dessert
+    generic: true
+    english: halwa cooked in ghee
+    defining: ghee 18, sugar 32
+    usual: semolina 20, milk 50, cashew 5, almond 3
+    names: { en: halwa | halua | haluwa | halwaa }
+
+  shorba:
+    course: soup
+    generic: true
+    english: spiced broth
+    defining: vegetable stock 240
+    usual: onion 20, tomato 30, ghee 5, masala spices 3
+    occasional: cream, wheat flour, almond
+    names: { hi: शोरबा }
+
+  jhol:
+    course: main
+    method: stewed
+    generic: true
+    english: thin Bengali curry
+    defining: onion tomato masala 120, water 100
+    usual: potato 70, mustard oil 10
+    names: { en: patla jhol }
+
+  ghugni:
+    course: side
+    method: stewed
+    english: curried dried peas
+    defining: split pea 170, onion tomato masala 70
+    usual: onion 15, mustard oil 6
+    occasional: coconut
+    names: { en: ghoogni | ragda | ragada | usal | matra, hi: घुगनी | रगड़ा | उसळ | उसल }
+
+  chhena sweet:
+    course: dessert
+    pieces: 2
+    english: fresh cheese sweets in syrup or thickened milk
+    defining: paneer 55, sugar 30
+    usual: milk 40, semolina 4, pistachio 2
+    names: { en: rasabali | indrani | kesar bhog | chhena gaja | khira gaja | chhena jhili | malai chop | ras madhuri | rasmadhuri | pakiza | pakeeza | pakija | jalbhara | chhanar jilapi | kheer mohan | malai sandwich, hi: इंद्राणी | केसर भोग | रसभरी | रसकदम | खीर कदम | खीर मोहन | छेना पोड़ा | रस माधुरी }
+
+  shaam savera:
+    course: main
+    method: stewed
+    english: spinach and paneer dumplings in tomato cream sauce
+    defining: spinach 70, paneer 70, makhani sauce 180
+    usual: chickpea flour 15, vegetable oil 12, cashew 8
+    names: { en: sham savera, hi: शाम सवेरा }
+
+  nargisi kofta:
+    course: main
+    method: stewed
+    english: eggs wrapped in spiced mince, in curry
+    defining: egg 100, ground lamb 110, onion tomato masala 150
+    usual: yogurt 25, chickpea flour 10, vegetable oil 12
+    occasional: cashew, breadcrumbs
+    names: { hi: नरगिसी कोफ्ता | नर्गिसी कोफ्ता }
+
+  rich mixed vegetable curry:
+    course: main
+    method: stewed
+    defining: vegetable 170, onion tomato masala 140
+    usual: paneer 30, cream 25, cashew 14, butter 8
+    names: { en: diwani handi | veg diwani handi | veg nizami | nizami handi | veg khazana | veg patiala | veg maratha | veg toofani | veg jaipuri | veg lajawab | subz miloni | veg miloni, hi: दीवानी हांडी | वेज खजाना | वेज पटियाला | वेज मराठा | वेज तूफानी | वेज जयपुरी | वेज लाजवाब | वेज हैदराबादी | वेज महाराजा }
+
+  talumein soup:
+    course: soup
+    english: thick noodle and vegetable soup
+    defining: vegetable stock 220, wheat noodles 35, vegetable 50
+    usual: soy sauce 6, cornstarch 8
+    occasional: egg
+    names: { en: talumein | talumin | talumien, hi: टालुमिन }
+
+  lung fung soup:
+    course: soup
+    main: chicken
+    english: thick soup with egg white and mushrooms
+    defining: chicken stock 220, egg white 25
+    usual: chicken 35, mushroom 20, soy sauce 5, cornstarch 8
+    occasional: shrimp
+    names: { en: lung fung, hi: लंग फंग }
+
+  triple schezwan rice:
+    course: main
+    method: stir-fried
+    english: fried rice and noodles with hot garlic gravy
+    defining: rice 200, wheat noodles 90, szechuan sauce 60
+    usual: vegetable 70, soy sauce 8, vegetable oil 22, egg 30
+    names: { en: triple rice | triple schezwan | triple fried rice | tripple rice | triple schezwan fried rice, hi: ट्रिपल राइस | ट्रिपल शेजवान राइस | ट्रिपल शेजवान }
+
+  singju:
+    course: salad
+    english: Manipuri salad with roasted pea flour and fermented fish
+    defining: cabbage 110, chickpea flour 12
+    usual: lotus root 30, perilla seed 6, fermented fish 5, chili 4
+    occasional: sesame
+    names: { en: singzu }
+
+  eromba:
+    course: side
+    english: mashed vegetables with chili and fermented fish
+    defining: potato 130, fermented fish 8, chili 6
+    usual: bamboo shoots 30
+    names: { en: iromba }
+
+  goshtaba:
+    course: main
+    method: stewed
+    english: pounded mutton balls in yogurt gravy
+    defining: mutton 160, yogurt 150
+    usual: ghee 14, masala spices 4
+    occasional: egg
+    names: { en: gushtaba | aab gosht, hi: गुश्ताबा }
+
+  rista:
+    course: main
+    method: stewed
+    english: pounded mutton balls in red gravy
+    defining: mutton 160, water 130, chili powder 4
+    usual: ghee 14, shallot 20, masala spices 4
+    occasional: egg
+
+  tabak maaz:
+    course: starter
+    method: pan-fried
+    english: lamb ribs simmered in milk and fried in ghee
+    defining: lamb 170, ghee 14
+    usual: milk 30, masala spices 3
+    names: { en: kabargah }
+
+  sol kadhi:
+    course: drink
+    english: coconut milk and kokum drink
+    defining: coconut milk 70, water 130
+    usual: garlic 1, salt 1
+    names: { en: solkadi, hi: सोलकढ़ी | सोलकढी }
+
+  pithla:
+    course: main
+    method: stewed
+    english: chickpea flour curry
+    defining: chickpea flour 50, water 170
+    usual: onion 35, vegetable oil 14, mustard seed 1
+    occasional: peanut
+    names: { en: zunka | jhunka | pitla, hi: पिठला | पिठलं | झुणका }
+
+  kothimbir vadi:
+    course: snack
+    method: deep-fried
+    english: fried chickpea flour and herb slices
+    defining: chickpea flour 55, cilantro 30
+    usual: water 45, vegetable oil 14, sesame 4, peanut 8
+    names: { en: alu vadi | patra, hi: कोथिंबीर वडी | पात्रा | अळू वडी }
+
+  farali pattice:
+    course: snack
+    method: deep-fried
+    english: potato balls filled with coconut and peanuts
+    defining: potato 120, coconut 15
+    usual: peanut 12, cashew 4, tapioca starch 10, vegetable oil 14
+    names: { en: farali pettice | farali patties | upvas pattice, hi: फरियाली पेटिस | फराली पेटिस }
+
+  mukhwas:
+    course: snack
+    english: sweetened seeds eaten after a meal
+    defining: fennel seed 8, sugar 6
+    usual: sesame 5, coriander seed 3
+    names: { hi: मुखवास }
+
+  panchamrit:
+    course: dessert
+    english: sweetened milk and yogurt with ghee and honey
+    defining: milk 90, yogurt 40, honey 10, ghee 4
+    usual: sugar 8, almond 3
+    names: { en: charnamrit, hi: पंचामृत }

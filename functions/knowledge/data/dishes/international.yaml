@@ -565,7 +565,7 @@ dishes:
     generic: true
     usual: zucchini 240, rice 100, tomato sauce 70, cheese 32, onion 25, olive oil 13, salt 2.5
     occasional: ground meat, egg, breadcrumbs
-    names: { fr: légumes farcis, it: verdure ripiene, he: מפרום, bg: пълнени тиквички, ru: фаршированные овощи, uk: фаршировані овочі }
+    names: { fr: légumes farcis, it: verdure ripiene, bg: пълнени тиквички, ru: фаршированные овощи, uk: фаршировані овочі }
 
   carrot and ginger soup:
     course: soup

@@ -165,3 +165,29 @@ dishes:
     usual: vegetable oil 16, sugar 12
     occasional: honey
     names: { he: ספינג' | ספנג', ar: سفنج | اسفنج مغربي }
+
+  kubaneh:
+    course: main
+    method: baked
+    english: Yemenite overnight pull-apart bread
+    defining: wheat flour 95, water 55, butter 28
+    usual: egg 50, tomato 60, zhug 8, sugar 8
+    occasional: margarine, nigella
+    names: { he: קובנה }
+
+  gondi:
+    course: main
+    method: boiled
+    english: chickpea and chicken dumplings in broth
+    defining: ground chicken 110, chickpea flour 45, chicken stock 250
+    usual: onion 40, chickpea 30, vegetable oil 8
+    occasional: egg
+    names: { he: גונדי }
+
+  mafrum:
+    course: main
+    method: stewed
+    english: meat-stuffed potatoes, fried and braised in tomato sauce
+    defining: potato 170, ground beef 100, tomato sauce 90
+    usual: egg 25, wheat flour 12, breadcrumbs 10, vegetable oil 18
+    names: { he: מפרום }

@@ -86,3 +86,11 @@ dishes:
     defining: green tea 100, milk 130
     usual: sugar 11, pistachio 3, almond 3, salt 0.4
     names: { en: pink tea | noon chai }
+
+  kata-kat:
+    course: main
+    method: pan-fried
+    english: offal chopped on a griddle with spices
+    defining: offal 190, onion tomato masala 90
+    usual: butter 20, yogurt 20
+    names: { en: katakat | taka tak | takatak | tak a tak, hi: टकाटक }

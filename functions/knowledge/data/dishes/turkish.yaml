@@ -454,7 +454,7 @@ dishes:
     defining: greek yogurt 115
     usual: white cheese 16, garlic 3, dill 2, olive oil 6
     occasional: walnut
-    names: { tr: haydari | atom | kuru cacık | girit ezmesi | yoğurtlu semizotu | borani | nuraniye | manca }
+    names: { tr: haydari | atom | kuru cacık | yoğurtlu semizotu | borani | nuraniye | manca }
   cacik:
     course: side
     english: yogurt with cucumber and mint
@@ -991,3 +991,17 @@ dishes:
     usual: butter 14, sugar 18
     occasional: walnut, egg white
     names: { tr: kerebiç, ar: كرابيج | كرابيج حلب }
+
+  walnut fig dessert:
+    course: dessert
+    english: figs poached with walnuts
+    defining: fig 90, walnut 18
+    usual: milk 50, sugar 18, clotted cream 15
+    names: { tr: incir tatlısı | incir uyutması | incir dolması }
+
+  girit ezmesi:
+    course: starter
+    english: white cheese and pistachio spread
+    defining: white cheese 70, pistachio 12
+    usual: walnut 8, olive oil 12, garlic 2, basil 3
+    names: { tr: girit ezme | girit mezesi | girit ezmesi }

@@ -23,7 +23,7 @@ candied fruit:
   sometimes: [sulphites]
   tags: [sugar]
   serving: 15
-  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, hi: पेठा, he: פירות מסוכרים, tr: meyve şekerlemesi, uk: цукати, bg: захаросани плодове, cs: kandované ovoce, pl: kandyzowane owoce, sv: suckat }
+  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, he: פירות מסוכרים, tr: meyve şekerlemesi, uk: цукати, bg: захаросани плодове, cs: kandované ovoce, pl: kandyzowane owoce, sv: suckat }
 
 berry:
   is: fruit
