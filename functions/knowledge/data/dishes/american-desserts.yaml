@@ -142,7 +142,7 @@ dishes:
     defining: sponge 50
     usual: buttercream 38, sprinkles 3
     occasional: almond
-    names: { en: fairy cake, ru: капкейк, ar: كب كيك, zh: 纸杯蛋糕, ja: カップケーキ, ko: 컵케이크, tr: kapkek, th: คัพเค้ก, he: קאפקייק | קאפקייקס, uk: капкейк, bg: къпкейк, el: καπκέικ }
+    names: { en: fairy cake, ru: капкейк, ar: كب كيك, zh: 纸杯蛋糕, ja: カップケーキ, ko: 컵케이크, tr: kapkek, th: คัพเค้ก, he: קאפקייק | קאפקייקס, uk: капкейк, bg: къпкейк, el: καπκέικ, hi: कपकेक }
 
   cake pop:
     course: dessert

@@ -50,7 +50,7 @@ dishes:
     defining: bell pepper 95, onion 75
     usual: chicken breast 170, flour tortilla 110, vegetable oil 22, sour cream 35, guacamole 35, cheddar 25, pico de gallo 35, salt 1.5
     occasional: soy sauce, butter
-    names: { en: fajita, ru: фахитас | фахита, bg: фахитас, ar: فاهيتا | فاهيتا دجاج | مكسيكانو, he: פחיטס | פחיטה, zh: 法士达, ja: ファヒータ, ko: 파히타, tr: fahita, uk: фахітас | фахітос, el: φαχίτας }
+    names: { en: fajita, ru: фахитас | фахита, bg: фахитас, ar: فاهيتا | فاهيتا دجاج | مكسيكانو, he: פחיטס | פחיטה, zh: 法士达, ja: ファヒータ, ko: 파히타, tr: fahita, uk: фахітас | фахітос, el: φαχίτας, hi: फहिता }
 
   nachos:
     course: starter

@@ -57,6 +57,7 @@ dishes:
     english: white yogurt and cashew curry
     defining: yogurt 40
     usual: poppy seed 4, korma sauce 180, salt 1.3
+    names: { hi: रेज़ाला }
   shatkora curry:
     course: main
     method: stewed

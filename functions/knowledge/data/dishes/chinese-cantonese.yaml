@@ -123,7 +123,7 @@ dishes:
     defining: rice 270, egg 65
     usual: vegetable oil 20, scallion 8, salt 1.5, soy sauce 6
     occasional: sesame oil, pea
-    names: { de: eierreis, zh: 蛋炒饭 | 鸡蛋炒饭 | 黄金炒饭 | 炒米饭, ko: 계란볶음밥 | 달걀볶음밥, cs: smažená rýže s vejcem | vaječná rýže }
+    names: { de: eierreis, zh: 蛋炒饭 | 鸡蛋炒饭 | 黄金炒饭 | 炒米饭, ko: 계란볶음밥 | 달걀볶음밥, cs: smažená rýže s vejcem | vaječná rýže, hi: एग फ्राइड राइस | अंडा राइस | एग राइस }
   fujian fried rice:
     like: egg fried rice
     usual: shrimp 35, chicken 35, shiitake 20, dried scallop 4, abalone sauce 100
@@ -228,7 +228,7 @@ dishes:
     main: ground pork
     usual: wonton wrapper 25, crystal dumpling wrapper 28, ground pork 45, shrimp 45, soy sauce 5, sesame oil 2, bamboo shoots 10
     occasional: oyster sauce, peanut
-    names: { en: dimsum | dim sim | yum cha, ru: димсам | дим-сам, th: ติ่มซำ, id: dimsum, zh: 点心, ja: 点心 | 飲茶, ko: 딤섬, vi: dimsum | điểm sấm, he: דים סאם, ar: ديم سام, uk: дім сам | дімсами, bg: дим сум, el: ντιμ σαμ }
+    names: { en: dimsum | dim sim | yum cha, ru: димсам | дим-сам, th: ติ่มซำ, id: dimsum, zh: 点心, ja: 点心 | 飲茶, ko: 딤섬, vi: dimsum | điểm sấm, he: דים סאם, ar: ديم سام, uk: дім сам | дімсами, bg: дим сум, el: ντιμ σαμ, hi: डिमसम }
   har gow:
     course: starter
     method: steamed

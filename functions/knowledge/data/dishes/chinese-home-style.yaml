@@ -518,7 +518,7 @@ dishes:
     defining: chicken stock 280, black vinegar 14, white pepper 1
     usual: tofu 45, egg 25, wood ear 18, bamboo shoots 22, soy sauce 12, cornstarch 9, sesame oil 2, pork 18
     occasional: shrimp, blood
-    names: { en: hot & sour soup | peking soup, es: sopa agripicante, fr: potage pékinois | soupe pékinoise, it: zuppa agropiccante, de: pekingsuppe | sauer-scharf-suppe, pl: zupa ostro-kwaśna, cs: ostrokyselá polévka | ostrokyselá | ostro-kyselá | kyselo-pálivá polévka | pekingská | pikantní kyselá polévka | pikantní polévka, zh: 酸辣汤 | 连汤肉片, ja: サンラータン, ko: 산라탕, tr: acılı ekşili çorba, he: מרק חמוץ חריף, hi: हॉट एंड सॉर सूप | हॉट एंड सोर | हॉट एन सॉर, th: ซุปเสฉวน, bg: люто-кисела супа, ru: кисло-острый суп, ar: هوت اند ساور, uk: гостро-кислий суп, el: καυτερή και ξινή σούπα }
+    names: { en: hot & sour soup | peking soup, es: sopa agripicante, fr: potage pékinois | soupe pékinoise, it: zuppa agropiccante, de: pekingsuppe | sauer-scharf-suppe, pl: zupa ostro-kwaśna, cs: ostrokyselá polévka | ostrokyselá | ostro-kyselá | kyselo-pálivá polévka | pekingská | pikantní kyselá polévka | pikantní polévka, zh: 酸辣汤 | 连汤肉片, ja: サンラータン, ko: 산라탕, tr: acılı ekşili çorba, he: מרק חמוץ חריף, hi: हॉट एंड सॉर सूप | हॉट एंड सोर | हॉट एन सॉर | हॉट एंड सावर, th: ซุปเสฉวน, bg: люто-кисела супа, ru: кисло-острый суп, ar: هوت اند ساور, uk: гостро-кислий суп, el: καυτερή και ξινή σούπα }
   egg drop soup:
     course: soup
     method: boiled
@@ -536,7 +536,7 @@ dishes:
     main: chicken
     defining: corn 65, chicken 40
     usual: egg 25
-    names: { en: chicken corn soup | chicken sweetcorn soup | chicken sweet corn soup, zh: 鸡蓉玉米羹 | 玉米羹 | 粟米羹 | 鸡粟米汤 | 粟米汤 | 鸡蓉粟米汤 | 鸡茸粟米汤 | 鸡肉粟米汤 | 鸡粒粟米汤 | 粟米鸡汤, vi: súp gà | súp bắp | súp ngô | súp gà ngô, id: sup jagung | sop jagung, he: מרק תירס, ar: شوربة ذرة }
+    names: { en: chicken corn soup | chicken sweetcorn soup | chicken sweet corn soup, zh: 鸡蓉玉米羹 | 玉米羹 | 粟米羹 | 鸡粟米汤 | 粟米汤 | 鸡蓉粟米汤 | 鸡茸粟米汤 | 鸡肉粟米汤 | 鸡粒粟米汤 | 粟米鸡汤, vi: súp gà | súp bắp | súp ngô | súp gà ngô, id: sup jagung | sop jagung, he: מרק תירס, ar: شوربة ذرة, hi: चिकन स्वीट कॉर्न सूप }
   west lake beef soup:
     like: chinese thick soup
     main: ground beef

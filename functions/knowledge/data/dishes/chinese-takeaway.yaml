@@ -95,7 +95,7 @@ dishes:
     defining: bean sprouts 100
     usual: chicken 130, cabbage 55, celery 30, onion 35, carrot 25, stir-fry sauce 50, vegetable oil 18
     occasional: egg
-    names: { en: chopsuey, pt: chop suey, nl: tjap tjoy | tjaptjoi, zh: 炒杂碎 | 什碎 | 什会 | 杂会, hi: चॉप्सी | चोप्सी | अमेरिकन चॉप्सी, cs: čop suej, ru: чоп суи }
+    names: { en: chopsuey | chopsey | chopsy | choupsey, pt: chop suey, nl: tjap tjoy | tjaptjoi, zh: 炒杂碎 | 什碎 | 什会 | 杂会, hi: चॉप्सी | चोप्सी | अमेरिकन चॉप्सी | चॉपसुई, cs: čop suej, ru: чоп суи }
   egg foo young:
     course: main
     method: pan-fried

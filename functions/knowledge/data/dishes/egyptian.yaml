@@ -15,7 +15,7 @@ dishes:
     defining: fava bean 220
     usual: olive oil 17, lemon juice 10, tomato 30, garlic 3, cumin 1, salt 2
     occasional: tahini, egg, pita
-    names: { en: foul medames | foul mudammas | ful mudammas | foul moudamas, ar: فول مدمس | قلابة | مدمس, he: פול מצרי | פול מדמס }
+    names: { en: foul medames | foul mudammas | ful mudammas | foul moudamas | foul mdamas, ar: فول مدمس | قلابة | مدمس, he: פול מצרי | פול מדמס }
   taameya:
     course: starter
     method: deep-fried

@@ -21,7 +21,7 @@ dishes:
     defining: basmati rice 320
     usual: chicken 220, ghee 12, onion 28, baharat 3, zhug 16, salt 3.2
     occasional: almond, raisin, cashew, yogurt
-    names: { en: mandy | kuzhimanthi, ar: مندي | مدفون, id: nasi mandhi, ms: nasi arab | nasi mandi | mandy | nasi mandy | mandi | mendi }
+    names: { en: mandy | kuzhimanthi | mandhi | kuzhimandi, ar: مندي | مدفون, id: nasi mandhi, ms: nasi arab | nasi mandi | mandy | nasi mandy | mandi | mendi, hi: मंदी }
   madhbi:
     like: mandi
     method: grilled

@@ -6,7 +6,7 @@ dishes:
     generic: true
     defining: dosa batter 140
     usual: ghee 5, vegetable oil 7, sambar 120, coconut chutney 40
-    names: { en: dosai | thosai | plain dosa | paper dosa | sada dosa | ghee roast dosa, ru: доса, ar: دوسا, hi: डोसा | दोसा | ढोसा, ms: tosai | thosai | tose | thosei | tosei, ja: ドーサ, ko: 도사, he: דוסה, uk: доса }
+    names: { en: dosai | thosai | plain dosa | paper dosa | sada dosa | ghee roast dosa | masala dose | ragi dose | benne dose | set dose | plain dose | khali dose | dhosa | dosha, ru: доса, ar: دوسا, hi: डोसा | दोसा | ढोसा, ms: tosai | thosai | tose | thosei | tosei, ja: ドーサ, ko: 도사, he: דוסה, uk: доса }
   masala dosa:
     like: dosa
     defining: potato masala 130
@@ -29,7 +29,7 @@ dishes:
     english: thick rice pancake with toppings
     defining: dosa batter 180
     usual: onion 35, tomato 28
-    names: { en: uthappam | uttappam | oothappam | uthappa, hi: उत्तपम | उत्तप्पा | उत्तपा }
+    names: { en: uthappam | uttappam | oothappam | uthappa | utappam | utthapam | uttappa | uthapam | uttampam, hi: उत्तपम | उत्तप्पा | उत्तपा | उथप्पम }
   idli:
     course: main
     method: steamed
@@ -38,7 +38,7 @@ dishes:
     defining: dosa batter 150
     usual: sambar 130, coconut chutney 40
     occasional: ghee
-    names: { en: idly | idli sambar, hi: इडली | इडली सांभर, ja: イドゥリ }
+    names: { en: idly | idli sambar | thatte idli | thatte idly | sannas, hi: इडली | इडली सांभर, ja: イドゥリ }
   rava idli:
     like: idli
     english: steamed semolina cakes
@@ -52,7 +52,7 @@ dishes:
     english: lentil doughnuts
     defining: urad dal 100, vegetable oil 16
     usual: sambar 80, coconut chutney 30
-    names: { en: vada | vadai | wada | sambar vada | masala vada | mysore bonda | mysore bajji | masala vadai | ulundu vadai, hi: मेदू वड़ा | वड़ा | बड़ा सांभर | वडा, ms: vadai | vade | wade | masalodeh }
+    names: { en: vada | vadai | wada | sambar vada | masala vada | mysore bonda | mysore bajji | masala vadai | ulundu vadai | medu | medhu | medhu vada | uddina vada | garelu | maddur vada | goli baje, hi: मेदू वड़ा | वड़ा | बड़ा सांभर | वडा | मेदु | मेंदू वड़ा | सांभर बड़ा | दाल वड़ा | दाल बड़ा, ms: vadai | vade | wade | masalodeh }
   upma:
     course: snack
     method: stir-fried
@@ -60,14 +60,14 @@ dishes:
     defining: semolina 55
     usual: water 140, onion 22, tadka 10, ghee 5, cashew 5, salt 1.4
     occasional: peanut
-    names: { en: uppuma | khara bath, hi: उपमा }
+    names: { en: uppuma | khara bath | chow chow bath | uppittu, hi: उपमा | उप्पीट | उपीट }
   pongal:
     course: main
     method: boiled
     english: peppery rice and lentils
     defining: rice 170, mung bean 70, ghee 18
     usual: cashew 8, black pepper 1, water 55, salt 2
-    names: { en: ven pongal, hi: पोंगल }
+    names: { en: ven pongal | khara pongal, hi: पोंगल }
   sambar:
     course: soup
     method: stewed
@@ -102,7 +102,7 @@ dishes:
     method: stir-fried
     defining: rice 220, tamarind 13
     usual: tadka 10, sesame oil 6, peanut 13, salt 1.8
-    names: { en: puliyogare | pulihora | puliyodarai }
+    names: { en: puliyogare | pulihora | puliyodarai, hi: इमली चावल | पुलियोगरे }
   curd rice:
     course: side
     defining: rice 170, yogurt 130
@@ -116,7 +116,7 @@ dishes:
     defining: rice 180, sambar 220
     usual: ghee 13, cashew 7, salt 2
     occasional: peanut
-    names: { en: sambar rice | bisibelebath }
+    names: { en: sambar rice | bisibelebath, hi: बिसी बेले भात }
   appam:
     course: side
     method: pan-fried
@@ -134,7 +134,7 @@ dishes:
     defining: rice flour 65
     usual: water 85, coconut 10, salt 0.7
     occasional: wheat flour
-    names: { en: string hoppers, ms: putu mayam }
+    names: { en: string hoppers, ms: putu mayam, hi: इडियप्पम }
   puttu:
     course: side
     method: steamed
@@ -142,7 +142,7 @@ dishes:
     defining: rice flour 70, coconut 28
     usual: water 50, salt 0.7
     occasional: wheat flour
-    names: { en: pittu }
+    names: { en: pittu, hi: पुट्टू }
   parotta:
     course: side
     method: pan-fried
@@ -150,7 +150,7 @@ dishes:
     defining: wheat flour 65
     usual: vegetable oil 13, ghee 4, water 35, salt 0.8
     occasional: egg, milk
-    names: { en: porotta | malabar paratha | kerala paratha | barotta, hi: परोटा }
+    names: { en: porotta | malabar paratha | kerala paratha | barotta | parota | kizhi parotta | nool parotta, hi: परोटा }
   avial:
     course: side
     method: stewed
@@ -182,7 +182,7 @@ dishes:
     defining: chicken 165
     usual: yogurt 24, cornstarch 16, wheat flour 8, egg 14, vegetable oil 20, masala spices 5, curry leaf 2
     occasional: soy sauce
-    names: { hi: चिकन 65 }
+    names: { hi: चिकन 65 | सिक्सटी फाइव }
   pepper fry:
     course: main
     method: stir-fried
@@ -191,7 +191,7 @@ dishes:
     defining: black pepper 3, onion 75
     usual: chicken 180, coconut oil 17, ginger garlic paste 10, masala spices 4, coconut 10
     occasional: mustard seed
-    names: { en: sukka | chukka | varuval | ularthiyathu | kerala beef fry | varuthathu | pollichathu }
+    names: { en: sukka | chukka | varuval | ularthiyathu | kerala beef fry | varuthathu | pollichathu | ularthu | kondattam | sukkha | peralan | varattiyathu, hi: सुक्का | पेपर फ्राई }
   ghee roast:
     course: main
     method: stir-fried
@@ -200,6 +200,7 @@ dishes:
     defining: ghee 30, dried chili 7
     usual: chicken 190, yogurt 28, tamarind 5, masala spices 4
     occasional: cashew
+    names: { hi: घी रोस्ट }
   goan fish curry:
     course: main
     method: stewed
@@ -214,7 +215,7 @@ dishes:
     defining: coconut milk 170
     usual: white fish 150, onion 45, tomato 28, ginger 6, tadka 11, salt 2
     occasional: cashew
-    names: { en: molee | meen moilee | ishtu | kerala stew }
+    names: { en: molee | meen moilee | ishtu | kerala stew | mappas | moily | moli curry | fish molly }
   xacuti:
     course: main
     method: stewed
@@ -244,7 +245,7 @@ dishes:
     english: rice and lentil dumplings
     defining: dosa batter 140
     usual: onion 20, tadka 12, coconut chutney 35
-    names: { en: kuzhi paniyaram | paddu | punugulu }
+    names: { en: kuzhi paniyaram | paddu | punugulu, hi: अप्पे | पनियारम }
   kuzhambu:
     course: main
     method: stewed
@@ -254,14 +255,14 @@ dishes:
     defining: tamarind 13
     usual: eggplant 110, onion 45, tomato 45, tadka 14, sesame oil 8, masala spices 5, water 110
     occasional: coconut
-    names: { en: kulambu | vatha kuzhambu | pulusu }
+    names: { en: kulambu | vatha kuzhambu | pulusu | kozhambu | kulumbu | theeyal | gojju }
   murukku:
     course: snack
     method: deep-fried
     english: crunchy rice and lentil spirals
     defining: rice flour 30, urad dal 14
     usual: vegetable oil 13, sesame 1, butter 2, salt 0.7
-    names: { en: chakli, hi: चकली }
+    names: { en: chakli | kodubale | nippattu | chakri | chakori | thattai | chekkalu | ribbon pakoda, hi: चकली | मुरुक्कू }
 
   cafreal:
     english: Goan green masala dish

@@ -10,14 +10,14 @@ dishes:
     defining: onion tomato masala 210
     usual: chicken 150, cream 12, cilantro 3
     occasional: butter
-    names: { en: masala | indian curry | masaledar | tariwala | salan | rara | kalia | jaipuri | lahori curry | jalpuri | kosha, ru: масала, ar: ماسالا, hi: मसाला | ग्रेवी | रारा | सालन | तरी | रस्सा | झोल, zh: 玛莎拉, ja: マサラ | インドカレー, ko: 마살라, uk: масала, bg: масала, el: μασάλα }
+    names: { en: masala | indian curry | masaledar | tariwala | salan | rara | kalia | jaipuri | lahori curry | jalpuri | kosha | rahra | rarha | rassa | kasha curry | kasa curry | latpat | latpata | paneer gravy | mutton gravy | salna | dak bungalow | shorba curry, ru: масала, ar: ماسالا, hi: मसाला | ग्रेवी | रारा | सालन | तरी | रस्सा | झोल | मसाला करी | रारहा | लटपटा | कोशा | कालिया | रसेदार | तरीवाला | मसालेदार करी | कालवण, zh: 玛莎拉, ja: マサラ | インドカレー, ko: 마살라, uk: масала, bg: масала, el: μασάλα }
   butter chicken:
     course: main
     method: stewed
     main: chicken
     defining: chicken 150, makhani sauce 220
     usual: tandoori marinade 22
-    names: { en: murgh makhani | chicken makhani | makhani | makhanwala | makhni | butter masala, es: pollo a la mantequilla, fr: poulet au beurre, de: butterhuhn, ru: баттер чикен, ar: دجاج بالزبدة | بتر تشيكن | مخني, hi: बटर चिकन | मुर्ग मखनी | मखनी | बटर मसाला, zh: 黄油鸡, ja: バターチキン | バターチキンカレー, ko: 버터치킨 | 버터치킨커리 | 치킨마크니 | 치킨마카니 | 마크니, he: באטר צ'יקן, cs: máslové kuře, pl: kurczak maślany, bg: бътър чикън, uk: батер чікен | баттер чікен, el: κοτόπουλο βουτύρου | μπάτερ τσίκεν }
+    names: { en: murgh makhani | chicken makhani | makhani | makhanwala | makhni | butter masala, es: pollo a la mantequilla, fr: poulet au beurre, de: butterhuhn, ru: баттер чикен, ar: دجاج بالزبدة | بتر تشيكن | مخني, hi: बटर चिकन | मुर्ग मखनी | मखनी | बटर मसाला | मखनवाला | माखनी | मक्खन मसाला, zh: 黄油鸡, ja: バターチキン | バターチキンカレー, ko: 버터치킨 | 버터치킨커리 | 치킨마크니 | 치킨마카니 | 마크니, he: באטר צ'יקן, cs: máslové kuře, pl: kurczak maślany, bg: бътър чикън, uk: батер чікен | баттер чікен, el: κοτόπουλο βουτύρου | μπάτερ τσίκεν }
   tikka masala:
     course: main
     method: stewed
@@ -32,7 +32,7 @@ dishes:
     defining: korma sauce 230
     usual: chicken 150
     occasional: raisin
-    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma, ru: корма, ar: قورمة, hi: कोरमा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마, th: กุรุหม่า, he: קורמה, zh: 科尔马, uk: корма, bg: корма, el: κόρμα, cs: kurma }
+    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma | kurumah | kormaa, ru: корма, ar: قورمة, hi: कोरमा | कुर्मा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마, th: กุรุหม่า, he: קורמה, zh: 科尔马, uk: корма, bg: корма, el: κόρμα, cs: kurma }
   pasanda:
     like: korma
     main: lamb
@@ -73,7 +73,7 @@ dishes:
     main: chicken
     defining: onion tomato masala 160, bell pepper 65
     usual: chicken 150, onion 40, green chili 8
-    names: { en: jalfrazi | jhalfrezi | jalfrezie | jalfraizi | zalfrezi, hi: जालफ्रेजी, ko: 잘프레지, ja: ジャルフレジ, ar: جالفريزي }
+    names: { en: jalfrazi | jhalfrezi | jalfrezie | jalfraizi | zalfrezi | jhal frizy | jhalfrazi, hi: जालफ्रेजी | झालफ्रेजी | जलफ्रेजी, ko: 잘프레지, ja: ジャルフレジ, ar: جالفريزي }
   rogan josh:
     course: main
     method: stewed
@@ -97,7 +97,7 @@ dishes:
     english: curry with onions
     defining: onion tomato masala 160, onion 85
     usual: chicken 150, yogurt 18
-    names: { en: do pyaza | dupiaza | do piaza | dopiazza | dupiaja, hi: दो प्याज़ा, ko: 도피아자, ja: ドピアザ }
+    names: { en: do pyaza | dupiaza | do piaza | dopiazza | dupiaja | pyaza | dopiyaza, hi: दो प्याज़ा | प्याज़ा, ko: 도피아자, ja: ドピアザ }
   dhansak:
     course: main
     method: stewed
@@ -130,7 +130,7 @@ dishes:
     defining: tomato 90, onion tomato masala 110
     usual: chicken 170, bell pepper 35, ginger 7, ghee 9, yogurt 18, salt 1.6
     occasional: cream
-    names: { en: kadai | kadhai | karai | korai | kadahi | korahi | khurchan, ar: كراهي, hi: कढ़ाई | कड़ाही | कड़ाई, ko: 카다이, ja: カダイ }
+    names: { en: kadai | kadhai | karai | korai | kadahi | korahi | khurchan | khadai | kadaai | kadhahi | shinwari | charsi karahi, ar: كراهي, hi: कढ़ाई | कड़ाही | कड़ाई | कढाही | कड़ई | कढ़ई, ko: 카다이, ja: カダイ }
   saag:
     course: main
     method: stewed
@@ -151,7 +151,7 @@ dishes:
     main: lamb
     english: lamb in spinach sauce
     defining: spinach gravy 220, lamb 140
-    names: { en: palak gosht | sag gosht | lamb saag }
+    names: { en: palak gosht | sag gosht | lamb saag, hi: साग गोश्त | पालक गोश्त }
   saag aloo:
     course: side
     method: stir-fried
@@ -183,7 +183,7 @@ dishes:
     defining: ground lamb 150, onion tomato masala 130
     usual: pea 35
     occasional: egg
-    names: { en: keema | qeema | kheema | keema matar, hi: कीमा | कीमा मटर, ja: キーマカレー | キーマ, ko: 키마 커리, ar: كيما }
+    names: { en: keema | qeema | kheema | keema matar | kima | khima | kheemah | qeemah, hi: कीमा | कीमा मटर | खीमा | खिमा, ja: キーマカレー | キーマ, ko: 키마 커리, ar: كيما }
   laal maas:
     course: main
     method: stewed
@@ -199,7 +199,7 @@ dishes:
     defining: onion tomato masala 190, chili powder 4
     usual: chicken 150, desiccated coconut 12, sesame 4
     occasional: poppy seed, peanut
-    names: { en: kolhapuri, hi: कोल्हापुरी }
+    names: { en: kolhapuri | kolapuri | kohlapuri, hi: कोल्हापुरी }
   achari curry:
     course: main
     method: stewed
@@ -207,14 +207,14 @@ dishes:
     english: curry with pickling spices
     defining: onion tomato masala 180, indian pickle 14
     usual: chicken 150, yogurt 32
-    names: { en: achari, hi: अचारी }
+    names: { en: achari | achaari | aachari, hi: अचारी }
   handi curry:
     course: main
     method: stewed
     main: chicken
     defining: onion tomato masala 170
     usual: chicken 155, cream 28, yogurt 25, cashew 8
-    names: { en: handi, hi: हांडी }
+    names: { en: handi, hi: हांडी | हंडी | अहुना }
   egg curry:
     course: main
     method: stewed
@@ -228,7 +228,7 @@ dishes:
     english: spiced scrambled eggs
     defining: egg 140
     usual: onion 45, tomato 40, butter 9, vegetable oil 8, masala spices 3
-    names: { en: anda bhurji | bhurji | akuri, hi: अंडा भुर्जी | भुर्जी }
+    names: { en: anda bhurji | bhurji | akuri | bhurjee | burji | bhurjii | khagina | egg podimas, hi: अंडा भुर्जी | भुर्जी | बुर्जी }
   paneer bhurji:
     like: egg bhurji
     main: paneer
@@ -268,7 +268,7 @@ dishes:
     defining: onion tomato masala 190, chickpea flour 24
     usual: bottle gourd 100, vegetable oil 14
     occasional: wheat flour, paneer
-    names: { en: veg kofta | lauki kofta | kofta curry, hi: वेज कोफ्ता | कोफ्ता करी | कोफ्ता | कोफ्ते }
+    names: { en: veg kofta | lauki kofta | kofta curry, hi: वेज कोफ्ता | कोफ्ता करी | कोफ्ता | कोफ्ते | लौकी कोफ्ता }
   kaju curry:
     course: main
     method: stewed
@@ -289,21 +289,21 @@ dishes:
     english: chickpea curry
     defining: chickpea 190, onion tomato masala 150
     usual: amchur 1
-    names: { en: chole | channa masala | chhole | chole masala | pindi chole | chana curry | chana pindi | pindi chana, hi: चना मसाला | छोले, ja: チャナマサラ, he: צ'אנה מסאלה, ko: 차나마살라, ru: чана масала }
+    names: { en: chole | channa masala | chhole | chole masala | pindi chole | chana curry | chana pindi | pindi chana | choley | chhola | chholey | lahori chanay | chanay | chikar cholay | kadala curry, hi: चना मसाला | छोले | छोला | पिंडी छोले | पिंडी चना, ja: チャナマサラ, he: צ'אנה מסאלה, ko: 차나마살라, ru: чана масала }
   chole bhature:
     course: main
     method: deep-fried
     english: chickpea curry with fried bread
     defining: chana masala 240, bhatura 150
     usual: onion 22, indian pickle 8
-    names: { en: chana bhatura | chole bhatura, hi: छोले भटूरे }
+    names: { en: chana bhatura | chole bhatura | chola puri, hi: छोले भटूरे | छोला भटूरा }
   rajma:
     course: main
     method: stewed
     english: kidney bean curry
     defining: kidney bean 180, onion tomato masala 150
     occasional: butter
-    names: { en: rajma masala, hi: राजमा | राजमा मसाला }
+    names: { en: rajma masala | rajmah, hi: राजमा | राजमा मसाला }
   dal:
     course: main
     method: stewed
@@ -312,7 +312,7 @@ dishes:
     defining: lentil 170
     usual: water 90, onion 28, tomato 28, ghee 9, tadka 7, masala spices 3
     occasional: cream
-    names: { en: daal | dhal | dahl | dhall | lentil curry | dall | pappu | panchmel dal | dal panchmel | panchratan dal, de: linsencurry | dal | daal | linsendal, ru: дал, ar: دال, hi: दाल | वरण | आमटी | दालमा, ms: kuah dal, ja: ダルカレー | 豆カレー, sv: dal | daal | linsdal, he: דאל, uk: дал | дхал, bg: дал, el: νταλ, cs: dál | dhál }
+    names: { en: daal | dhal | dahl | dhall | lentil curry | dall | pappu | panchmel dal | dal panchmel | panchratan dal | chholar dal | cholar dal | dalma | amti | varan | daal mash | dal mash | maash ki daal | langar dal, de: linsencurry | dal | daal | linsendal, ru: дал, ar: دال, hi: दाल | वरण | आमटी | दालमा | डाळ | दाळ | पंचमेल दाल, ms: kuah dal, ja: ダルカレー | 豆カレー, sv: dal | daal | linsdal, he: דאל, uk: дал | дхал, bg: дал, el: νταλ, cs: dál | dhál }
   dal tadka:
     like: dal
     main: toor dal
@@ -326,14 +326,14 @@ dishes:
     english: creamy black lentils
     defining: urad dal 150, butter 18, cream 26
     usual: kidney bean 28, tomato 55, ginger garlic paste 7, masala spices 3, water 50
-    names: { en: daal makhani | dal makhni | black dal | black daal | dal bukhara, hi: दाल मखनी | दाल बुखारा, ko: 달마카니 | 달마크니, th: ดาลมัคนี | ดาลมักคานี, ja: ダルマカニ, ar: دال مخني, ru: дал махани }
+    names: { en: daal makhani | dal makhni | black dal | black daal | dal bukhara | kali dal | maa ki dal | dal maharani | dal makhanwala, hi: दाल मखनी | दाल बुखारा | दाल महारानी | माह की दाल | काली दाल, ko: 달마카니 | 달마크니, th: ดาลมัคนี | ดาลมักคานี, ja: ダルマカニ, ar: دال مخني, ru: дал махани }
   kadhi:
     course: main
     method: stewed
     english: yogurt and gram flour curry
     defining: yogurt 130, chickpea flour 38
     usual: water 130, onion 28, tadka 12, vegetable oil 8, masala spices 3, salt 1.3
-    names: { en: kadhi pakora | kadi pakoda, hi: कढ़ी | कढ़ी पकौड़ा }
+    names: { en: kadhi pakora | kadi pakoda | kadi chawal | karhi | mor kuzhambu | moru curry | majjige huli, hi: कढ़ी | कढ़ी पकौड़ा | कढी चावल | कड़ी पकोड़ा | कड़ी चावल | कड़ी }
   sabzi:
     course: main
     method: stir-fried
@@ -342,7 +342,7 @@ dishes:
     english: dry vegetable curry
     usual: vegetable 200, onion 40, tomato 35, vegetable oil 18, masala spices 5, ginger garlic paste 6
     occasional: ghee, mustard seed, paneer, cashew
-    names: { en: sabji | subzi | mix veg | mixed veg curry | bhajee | thokku | porial | vepudu | niramish | subji | tarkari | torkari | dalna | sabjee, hi: सब्ज़ी | सब्जी | मिक्स वेज, ja: サブジ, ru: сабджи, cs: sabdží | sabji | subji }
+    names: { en: sabji | subzi | mix veg | mixed veg curry | bhajee | thokku | porial | vepudu | niramish | subji | tarkari | torkari | dalna | sabjee | sabz | shaak | sabzee | chorchori | chochori | labra | ghonto | mezhukkupuratti | ker sangri, hi: सब्ज़ी | सब्जी | मिक्स वेज | भुजिया सब्जी | शाक, ja: サブジ, ru: сабджи, cs: sabdží | sabji | subji }
   aloo gobi:
     course: main
     method: stir-fried
@@ -385,7 +385,7 @@ dishes:
     defining: eggplant 220
     usual: onion tomato masala 100, vegetable oil 7, pea 18, salt 1.5
     occasional: mustard oil
-    names: { en: baingan bhartha | bengan bharta | brinjal bhaji | baingan varta | baigan bharta, hi: बैंगन भरता | बैंगन का भरता | बैंगन भर्ता | भर्ता, ja: ベイガンバルタ }
+    names: { en: baingan bhartha | bengan bharta | brinjal bhaji | baingan varta | baigan bharta | chokha | begun pora, hi: बैंगन भरता | बैंगन का भरता | बैंगन भर्ता | भर्ता | भरता | चोखा | भरीत, ja: ベイガンバルタ }
   bagara baingan:
     course: main
     method: stewed
@@ -401,7 +401,7 @@ dishes:
     defining: chickpea flour 62, yogurt 100
     usual: vegetable oil 18, masala spices 5, water 110
     occasional: ghee, mustard seed
-    names: { hi: गट्टे की सब्जी | गट्टा | गट्टे }
+    names: { hi: गट्टे की सब्जी | गट्टा | गट्टे, en: gatta | gatte | govind gatta | gatta curry | besan gatta }
   undhiyu:
     course: main
     method: stewed
@@ -417,7 +417,7 @@ dishes:
     defining: tomato 170, chickpea flour 32
     usual: tadka 14, vegetable oil 12, masala spices 4, water 50
     occasional: milk
-    names: { en: sev bhaji, hi: सेव टमाटर | सेव भाजी }
+    names: { en: sev bhaji, hi: सेव टमाटर | सेव भाजी | शेव भाजी | दूध सेव | सेव मसाला }
   dal baati:
     course: main
     method: baked
@@ -425,28 +425,28 @@ dishes:
     defining: whole wheat flour 100, dal 220, ghee 30
     usual: sugar 12, water 40, salt 1.4
     occasional: almond
-    names: { en: dal bati churma | dal baati churma, hi: दाल बाटी | दाल बाटी चूरमा | बाटी | बाफला }
+    names: { en: dal bati churma | dal baati churma | bati | baati | bafla | dal bafla, hi: दाल बाटी | दाल बाटी चूरमा | बाटी | बाफला | दाल बाफला }
   litti chokha:
     course: main
     method: baked
     english: stuffed wheat balls with mashed vegetables
     defining: whole wheat flour 85, chickpea flour 42
     usual: eggplant 90, potato 55, ghee 16, mustard oil 8, water 50, salt 3
-    names: { hi: लिट्टी चोखा }
+    names: { hi: लिट्टी चोखा | लिट्टी, en: litti }
   thali:
     course: main
     generic: true
     main: paneer
     english: Indian set meal
     usual: basmati rice 150, roti 80, dal 140, sabzi 120, paneer 45, onion tomato masala 70, raita 65, papadum 10, gulab jamun 40, indian pickle 8
-    names: { ru: тхали, hi: थाली, ja: ターリー, ko: 탈리, he: טאלי, uk: тхалі, cs: thálí }
+    names: { ru: тхали, hi: थाली | थाळी | थाल, ja: ターリー, ko: 탈리, he: טאלי, uk: тхалі, cs: thálí, en: thaali | thaal | thal | sadya | sadhya }
   tandoori chicken:
     course: main
     method: roasted
     main: chicken leg
     defining: chicken leg 250, tandoori marinade 55
     usual: butter 7, onion 30
-    names: { en: tandoori | tandoori murgh | tanduri | tangdi kebab | tangri kebab | chicken tangdi kebab | tangdi | tangri | chicken angara | angara chicken | bhatti ka murgh, ru: тандури, ar: تندوري, hi: तंदूरी चिकन | तंदूरी, zh: 坦都里, ja: タンドリーチキン | タンドリー, ko: 탄두리치킨 | 탄두리, ms: ayam tandoori | tandoori | tanduri, he: טנדורי, th: ทันดูรี | แทนดูรี }
+    names: { en: tandoori | tandoori murgh | tanduri | tangdi kebab | tangri kebab | chicken tangdi kebab | tangdi | tangri | chicken angara | angara chicken | bhatti ka murgh | chargha | charga, ru: тандури, ar: تندوري, hi: तंदूरी चिकन | तंदूरी, zh: 坦都里, ja: タンドリーチキン | タンドリー, ko: 탄두리치킨 | 탄두리, ms: ayam tandoori | tandoori | tanduri, he: טנדורי, th: ทันดูรี | แทนดูรี }
   tikka:
     course: main
     method: grilled
@@ -454,7 +454,7 @@ dishes:
     main: chicken
     defining: tandoori marinade 48
     usual: chicken 190, onion 35, bell pepper 25, butter 6, mint chutney 22
-    names: { ru: тикка, ar: تكا | تكة | أوصال, hi: टिक्का, ja: ティッカ, ko: 티카, he: טיקה }
+    names: { ru: тикка, ar: تكا | تكة | أوصال, hi: टिक्का | बोटी कबाब | बर्रा, ja: ティッカ, ko: 티카, he: טיקה, en: boti | boti kabab | tikka boti | bhatti murgh | bhatti chicken | bhatti paneer | burra }
   paneer tikka:
     like: tikka
     main: paneer
@@ -469,13 +469,13 @@ dishes:
     english: creamy grilled chicken
     defining: malai marinade 55
     usual: chicken 190, butter 6
-    names: { en: murgh malai | malai kebab | reshmi kebab | malai boti | afghani chicken | chicken afghani | afghani tikka | murgh afghani | paneer afghani | afghani paneer | reshmi tikka | reshmi | kalmi kebab | kalmi | kasturi kebab | banjara kebab | banjara tikka, hi: मलाई टिक्का | रेशमी कबाब | अफगानी चिकन | अफगानी | रेशमी, ja: マライティッカ }
+    names: { en: murgh malai | malai kebab | reshmi kebab | malai boti | afghani chicken | chicken afghani | afghani tikka | murgh afghani | paneer afghani | afghani paneer | reshmi tikka | reshmi | kalmi kebab | kalmi | kasturi kebab | banjara kebab | banjara tikka | makhmali tikka | chandi tikka | malai kabab, hi: मलाई टिक्का | रेशमी कबाब | अफगानी चिकन | अफगानी | रेशमी, ja: マライティッカ }
   hariyali tikka:
     like: tikka
     english: green herb grilled chicken
     defining: mint 8, cilantro 10
     occasional: cashew
-    names: { en: hariyali kebab | hariyali, hi: हरियाली टिक्का }
+    names: { en: hariyali kebab | hariyali | haryali | pahadi tikka | pahari tikka | pahadi kebab | pahari kebab | hariyali kabab, hi: हरियाली टिक्का | हरियाली | पहाड़ी टिक्का }
   tandoori mixed grill:
     course: main
     method: grilled
@@ -492,7 +492,7 @@ dishes:
     defining: ground lamb 140
     usual: onion 24, ginger garlic paste 7, masala spices 4, ghee 4, mint chutney 20
     occasional: egg, chickpea flour, cashew, breadcrumbs
-    names: { en: sheekh kebab | seekh kabab | sheek kebab | seekh | shik kebab | sheek kabab, hi: सीख कबाब | सींक कबाब | सीक कबाब, ja: シークカバブ | シークケバブ, ko: 시크케밥 }
+    names: { en: sheekh kebab | seekh kabab | sheek kebab | seekh | shik kebab | sheek kabab | gola kebab | gola kabab | dhaga kebab | gilafi | seek kabab | seek kebab | sikh kabab, hi: सीख कबाब | सींक कबाब | सीक कबाब | सीख | सींक | सीक, ja: シークカバブ | シークケバブ, ko: 시크케밥 }
   shami kebab:
     course: starter
     method: pan-fried
@@ -501,7 +501,7 @@ dishes:
     english: meat and lentil patties
     defining: ground lamb 90, chana dal 40
     usual: egg 18, onion 16, masala spices 3, vegetable oil 11
-    names: { en: shami kabab, hi: शामी कबाब }
+    names: { en: shami kabab, hi: शामी कबाब | शामी }
   galouti kebab:
     course: starter
     method: pan-fried
@@ -509,7 +509,7 @@ dishes:
     english: soft Lucknow lamb patties
     defining: ground lamb 130
     usual: ghee 14, cashew 8, fried onion 8, chickpea flour 8, masala spices 3
-    names: { en: galawati kebab | kakori kebab, hi: गलौटी कबाब }
+    names: { en: galawati kebab | kakori kebab | galouti | galawati | galauti | tunday kebab | kakori, hi: गलौटी कबाब | गलावटी | काकोरी | गलौटी }
   hara bhara kebab:
     course: starter
     method: pan-fried
@@ -518,7 +518,7 @@ dishes:
     defining: spinach 50, pea 40, potato 70
     usual: chickpea flour 11, breadcrumbs 9, vegetable oil 14, masala spices 3, cashew 5
     occasional: paneer
-    names: { en: hara bhara kabab, hi: हरा भरा कबाब }
+    names: { en: hara bhara kabab | harabhara, hi: हरा भरा कबाब | हरा भरा }
   dahi kebab:
     course: starter
     method: pan-fried
@@ -527,7 +527,7 @@ dishes:
     defining: greek yogurt 100
     usual: paneer 35, chickpea flour 14, breadcrumbs 12, vegetable oil 14, masala spices 2
     occasional: cashew
-    names: { en: dahi ke kebab, hi: दही कबाब }
+    names: { en: dahi ke kebab, hi: दही कबाब | दही के शोले | दही शोले | दही के कबाब }
   amritsari fish:
     course: starter
     method: deep-fried
@@ -545,7 +545,7 @@ dishes:
     defining: basmati rice 300, masala spices 6
     usual: chicken 130, yogurt 45, fried onion 16, ghee 14, vegetable oil 8, ginger garlic paste 9, mint 3
     occasional: cashew, almond, egg, raisin, milk
-    names: { en: biriyani | biriani | briyani | dum biryani | biryany | birani | beriani, ru: бирьяни, ar: برياني, he: ביריאני, hi: बिरयानी, id: nasi biryani, ms: nasi briyani | nasi beriani | briyani | beriani | biryani | beryani | briani | beriyani | nasi beriyani | briyani gam | beriani gam | nasi beriani gam, zh: 印度香饭, ja: ビリヤニ, ko: 비리야니, uk: бір'яні, bg: биряни, el: μπιριάνι, cs: birjání | biriyani }
+    names: { en: biriyani | biriani | briyani | dum biryani | biryany | birani | beriani, ru: бирьяни, ar: برياني, he: ביריאני, hi: बिरयानी | बिरियानी, id: nasi biryani, ms: nasi briyani | nasi beriani | briyani | beriani | biryani | beryani | briani | beriyani | nasi beriyani | briyani gam | beriani gam | nasi beriani gam, zh: 印度香饭, ja: ビリヤニ, ko: 비리야니, uk: бір'яні, bg: биряни, el: μπιριάνι, cs: birjání | biriyani }
   pulao:
     course: side
     method: steamed
@@ -554,7 +554,7 @@ dishes:
     defining: basmati rice 220
     usual: ghee 9, onion 18, cumin 1, cardamom 0.3, salt 1.6
     occasional: cashew, pea, raisin
-    names: { en: pilau rice | pulav | pilau | pulao rice | pullao | pillau | pilao | palao | kuska | basanti pulao, de: pulao-reis, hi: पुलाव, ja: プラオ, ar: بولاو }
+    names: { en: pilau rice | pulav | pilau | pulao rice | pullao | pillau | pilao | palao | kuska | basanti pulao | polao | polau | pulaw | pulaav | palav | tehri | tahari | yakhni pulao | masala bhat | masale bhat | rice bath | tomato bath | bagara rice, de: pulao-reis, hi: पुलाव | तहरी | मसाला भात | मसाले भात | पुलाओ, ja: プラオ, ar: بولاو }
   jeera rice:
     course: side
     method: steamed
@@ -569,7 +569,7 @@ dishes:
     defining: rice 170, mung bean 110
     usual: ghee 13, water 90, masala spices 3, salt 1.7
     occasional: mustard seed
-    names: { en: khichri | kitchari | dal khichdi | khichuri, hi: खिचड़ी }
+    names: { en: khichri | kitchari | dal khichdi | khichuri | kichdi | khichadi | kichadi | khichidi | khichdee, hi: खिचड़ी | खीचड़ा }
   naan:
     course: side
     method: baked
@@ -577,7 +577,7 @@ dishes:
     defining: naan dough 115
     usual: ghee 5
     occasional: nigella
-    names: { en: nan | naan bread | nan bread, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان | نان, he: נאן, hi: नान | शीरमाल, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan, cs: nán, pl: chlebek naan }
+    names: { en: nan | naan bread | nan bread | chur chur nan | roghni naan, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان | نان, he: נאן, hi: नान | शीरमाल | ताफ्तान, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan, cs: nán, pl: chlebek naan }
   garlic naan:
     like: naan
     defining: garlic 7
@@ -614,14 +614,14 @@ dishes:
     english: whole wheat flatbread
     defining: atta dough 90
     usual: ghee 3
-    names: { en: chapati | chapatti | chappati | phulka | tandoori roti | tawa roti | rumali roti | roomali roti, ru: чапати, ar: شباتي | جباتي | روتي, hi: रोटी | चपाती | फुलका | तंदूरी रोटी | तवा रोटी | रुमाली रोटी | फुल्का | रुमाली | रूमाली रोटी | खमीरी रोटी | पोली, ms: capati, ja: チャパティ, nl: chapathi, ko: 차파티 | 로티, he: צ'פאטי | רוטי }
+    names: { en: chapati | chapatti | chappati | phulka | tandoori roti | tawa roti | rumali roti | roomali roti | fulka | fulke | phulke | rumali | roomali | chappathi | chapathi | rotti | rotli | ruti | khamiri | khameeri, ru: чапати, ar: شباتي | جباتي | روتي, hi: रोटी | चपाती | फुलका | तंदूरी रोटी | तवा रोटी | रुमाली रोटी | फुल्का | रुमाली | रूमाली रोटी | खमीरी रोटी | पोली | पोळी | टिक्कड़ | खमीरी | रोटली, ms: capati, ja: チャパティ, nl: chapathi, ko: 차파티 | 로티, he: צ'פאטי | רוטי }
   missi roti:
     course: side
     method: pan-fried
     english: gram and wheat flatbread
     defining: atta dough 45, chickpea flour 24
     usual: onion 10, ghee 5, water 12
-    names: { hi: मिस्सी रोटी }
+    names: { hi: मिस्सी रोटी | मिस्सी | बेसन रोटी | बेजड़, en: missi | besan roti }
   makki ki roti:
     course: side
     method: pan-fried
@@ -629,7 +629,7 @@ dishes:
     defining: cornmeal 55
     usual: water 40, ghee 8, salt 0.6
     occasional: whole wheat flour
-    names: { en: makki di roti, hi: मक्के की रोटी }
+    names: { en: makki di roti, hi: मक्के की रोटी | मक्का रोटी | मक्की रोटी | मक्की की रोटी }
   bhakri:
     course: side
     method: pan-fried
@@ -637,14 +637,14 @@ dishes:
     defining: sorghum 60
     usual: water 38, salt 0.5
     occasional: ghee, whole wheat flour
-    names: { en: jowar roti | bajra roti, hi: भाकरी | बाजरे की रोटी | बाजरा रोटी | ज्वार रोटी | भाकर }
+    names: { en: jowar roti | bajra roti | rotla | bhakhri | jolada rotti, hi: भाकरी | बाजरे की रोटी | बाजरा रोटी | ज्वार रोटी | भाकर | रोटला | भाखरी | सोगरा }
   paratha:
     course: side
     method: pan-fried
     generic: true
     defining: atta dough 95
     usual: ghee 14
-    names: { en: parantha | lachha paratha | laccha paratha | lachha parantha | lacha paratha | porota | pratha, ar: براتا, hi: पराठा | परांठा | लच्छा पराठा | पराठे | परांठे | प्रांठा | पराँठा | कोकी, ja: パラタ, he: פאראטה, ko: 파라타 }
+    names: { en: parantha | lachha paratha | laccha paratha | lachha parantha | lacha paratha | porota | pratha | prantha | paranthe | parathe | parauntha, ar: براتا, hi: पराठा | परांठा | लच्छा पराठा | पराठे | परांठे | प्रांठा | पराँठा | कोकी | पराठां | परौठा | परोठा, ja: パラタ, he: פאראטה, ko: 파라타 }
   aloo paratha:
     like: paratha
     english: flatbread stuffed with potato
@@ -666,7 +666,7 @@ dishes:
     pieces: 3
     english: puffed fried bread
     defining: atta dough 75, vegetable oil 17
-    names: { en: poori | pakwan | luchi, hi: पूरी | पूड़ी | पुरी | बेड़मी | लुची | बेड़ई, ja: プーリー, ar: خبز بوري }
+    names: { en: poori | pakwan | luchi | bedmi | bedmi puri | pudi | poodi | bedai, hi: पूरी | पूड़ी | पुरी | बेड़मी | लुची | बेड़ई, ja: プーリー, ar: خبز بوري }
   puri bhaji:
     course: main
     method: deep-fried
@@ -678,7 +678,7 @@ dishes:
     method: deep-fried
     english: fried leavened bread
     defining: naan dough 80, vegetable oil 14
-    names: { en: bhature, hi: भटूरा | भटूरे, ja: バトゥーラ }
+    names: { en: bhature | bhatoore | bhatoora | batura | bature | bhathura | bhathure, hi: भटूरा | भटूरे, ja: バトゥーラ }
   papadum:
     course: snack
     method: deep-fried
@@ -686,7 +686,7 @@ dishes:
     defining: urad dal 40
     usual: vegetable oil 5, salt 0.8
     occasional: wheat flour, asafoetida
-    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka, sv: pappadum, he: פפאדם, ko: 파파담, zh: 印度脆饼, ar: بابادوم, ru: пападам, uk: пападам }
+    names: { en: poppadom | papad | pappadam | papadam | poppadum | popadom | appalam | masala papad | papadom | popadum | papodom | pappad | pappadum, hi: पापड़ | मसाला पापड़, ja: パパド, ms: papadom | papedom, cs: čočková placka | luštěninová placka, sv: pappadum, he: פפאדם, ko: 파파담, zh: 印度脆饼, ar: بابادوم, ru: пападам, uk: пападам }
   raita:
     course: side
     main: cucumber
@@ -700,7 +700,7 @@ dishes:
     english: Indian chopped salad
     defining: cucumber 55, tomato 50, onion 35
     usual: lemon juice 7, salt 0.8
-    names: { en: kachumber salad, hi: कचूमर | ग्रीन सलाद }
+    names: { en: kachumber salad, hi: कचूमर | ग्रीन सलाद | कोशिंबीर | कचुंबर }
   samosa:
     course: starter
     method: deep-fried
@@ -709,7 +709,7 @@ dishes:
     defining: samosa pastry 60, vegetable oil 14
     usual: potato 85, pea 18, masala spices 3, tamarind chutney 16
     occasional: cashew, ground lamb, mustard seed
-    names: { en: samoosa | singara | somosa, es: samosa, fr: samoussa | samossa, it: samosa, de: samosa, pt: chamuça, nl: samosa, sv: samosa, pl: samosa, cs: samosa, ru: самоса, he: סמוסה, hi: समोसा, th: ซาโมซ่า, id: samosa, ms: samosa, zh: 印度咖喱角, ja: サモサ, ko: 사모사, uk: самоса, bg: самоса, el: σαμόσα }
+    names: { en: samoosa | singara | somosa | shingara | samose | samosha, es: samosa, fr: samoussa | samossa, it: samosa, de: samosa, pt: chamuça, nl: samosa, sv: samosa, pl: samosa, cs: samosa, ru: самоса, he: סמוסה, hi: समोसा, th: ซาโมซ่า, id: samosa, ms: samosa, zh: 印度咖喱角, ja: サモサ, ko: 사모사, uk: самоса, bg: самоса, el: σαμόσα }
   pakora:
     course: starter
     method: deep-fried
@@ -718,7 +718,7 @@ dishes:
     main: vegetable
     defining: pakora batter 70, vegetable oil 20
     usual: vegetable 85, mint chutney 20, salt 0.8
-    names: { en: pakoda | bajji | bhajia | bhajiya, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि, ja: パコラ, nl: phulauri | phulauries, he: פאקורה, ko: 파코라, ar: باكورا, uk: пакора, bg: пакора, el: πακόρα }
+    names: { en: pakoda | bajji | bhajia | bhajiya | pakodi | pakode | pakore | pakauda | bhajji | beguni | mirchi vada | mirchi bada | dal vada | dal bora, ru: пакора, hi: पकौड़ा | पकोड़ा | पकौड़े | पकोड़े | पकौड़ी | भजिया | पकोडा | मिर्ची बड़ा | कोलीवाड़ा | पाकोरा | बेगुनि | भजी | भज्जी | मंगोड़े | मंगोड़ी | मुंगोड़ी | मिर्ची वड़ा | गोटा, ja: パコラ, nl: phulauri | phulauries, he: פאקורה, ko: 파코라, ar: باكورا, uk: пакора, bg: пакора, el: πακόρα }
   onion bhaji:
     course: starter
     method: deep-fried
@@ -735,7 +735,7 @@ dishes:
     defining: potato 140
     usual: pea 16, cornstarch 8, vegetable oil 15, masala spices 3, tamarind chutney 16, mint chutney 14
     occasional: breadcrumbs
-    names: { en: tikki | ragda pattice, hi: आलू टिक्की | टिक्की | रगड़ा पेटिस }
+    names: { en: tikki | ragda pattice | pattice | aloo pattice | tikiya, hi: आलू टिक्की | टिक्की | रगड़ा पेटिस }
   chaat:
     course: snack
     generic: true
@@ -743,7 +743,7 @@ dishes:
     english: tangy Indian street snack
     usual: potato 65, chickpea 45, yogurt 65, tamarind chutney 24, mint chutney 16, samosa pastry 28, chickpea flour 8, vegetable oil 8, chaat masala 1
     occasional: peanut
-    names: { en: papdi chaat | papri chaat | chatt | chana chat | aloo chat | chicken chat | papri chat | samosa chat, hi: चाट | पापड़ी चाट | पापड़ी, ja: チャート }
+    names: { en: papdi chaat | papri chaat | chatt | chana chat | aloo chat | chicken chat | papri chat | samosa chat | tokri chaat | katori chaat | chaat basket | chat papdi | bhalla papdi, hi: चाट | पापड़ी चाट | पापड़ी, ja: チャート }
   samosa chaat:
     like: chaat
     english: crushed samosa with chickpeas and yogurt
@@ -757,7 +757,7 @@ dishes:
     english: crisp shells with spiced water
     defining: semolina 28, water 110
     usual: potato 50, chickpea 22, tamarind chutney 18, mint 4, vegetable oil 9, chaat masala 2
-    names: { en: golgappa | gol gappe | puchka | fuchka, hi: पानी पूरी | गोलगप्पे | गोल गप्पा | पुचका | पानी बताशे, ko: 파니푸리, ja: パニプリ, ar: باني بوري }
+    names: { en: golgappa | gol gappe | puchka | fuchka | gupchup | phuchka | pani patashi | pani batashe, hi: पानी पूरी | गोलगप्पे | गोल गप्पा | पुचका | पानी बताशे | गुपचुप | पताशे | बताशे | फुचका | पानी पतासी | फुल्की | पाणीपुरी, ko: 파니푸리, ja: パニプリ, ar: باني بوري }
   bhel puri:
     course: snack
     english: puffed rice with chutneys
@@ -785,7 +785,7 @@ dishes:
     defining: urad dal 75, yogurt 130
     usual: vegetable oil 10, tamarind chutney 20, sugar 5, chaat masala 1
     occasional: cashew
-    names: { en: dahi bhalla, hi: दही वड़ा | दही भल्ला | दही बड़ा | भल्ला }
+    names: { en: dahi bhalla | bhalla | bhalle | dahi bada | dahi bara | dahi baray | doi bora, hi: दही वड़ा | दही भल्ला | दही बड़ा | भल्ला | दही गुजिया }
   kachori:
     course: snack
     method: deep-fried
@@ -793,7 +793,7 @@ dishes:
     english: fried pastry with spiced lentils
     defining: samosa pastry 65, vegetable oil 15
     usual: mung bean 42, masala spices 3, tamarind chutney 16
-    names: { hi: कचौरी | कचौड़ी, en: khasta | khasta kachori | kochuri | radhaballabhi }
+    names: { hi: कचौरी | कचौड़ी, en: khasta | khasta kachori | kochuri | radhaballabhi | kachauri | kachodi | radhaballavi | kachaudi }
   vada pav:
     course: snack
     method: deep-fried
@@ -801,7 +801,7 @@ dishes:
     defining: bread 50, potato masala 75, pakora batter 26
     usual: vegetable oil 11, mint chutney 10, peanut 4
     occasional: butter
-    names: { en: wada pav, hi: वड़ा पाव }
+    names: { en: wada pav | vada pao | vada paav | wada pao, hi: वड़ा पाव }
   batata vada:
     course: snack
     method: deep-fried
@@ -809,14 +809,14 @@ dishes:
     english: potato fritters in gram batter
     defining: potato masala 110, pakora batter 40
     usual: vegetable oil 14
-    names: { en: aloo bonda | bonda, hi: बटाटा वड़ा | आलू बोंडा }
+    names: { en: aloo bonda | bonda, hi: बटाटा वड़ा | आलू बोंडा | बोंडा | आलू बड़ा | आलू वड़ा | आलू चाप | आलू चॉप }
   pav bhaji:
     course: main
     method: stir-fried
     english: buttery vegetable mash with rolls
     defining: bread 95, potato 110, butter 28
     usual: tomato 70, pea 28, cauliflower 35, bell pepper 25, onion 40, masala spices 5
-    names: { hi: पाव भाजी }
+    names: { hi: पाव भाजी, en: pao bhaji | paav bhaji | paw bhaji }
   misal pav:
     course: main
     method: stewed
@@ -824,7 +824,7 @@ dishes:
     defining: mung bean 130, bread 85
     usual: onion tomato masala 110, chickpea flour 22, tadka 12, water 70
     occasional: peanut
-    names: { en: misal, hi: मिसल पाव }
+    names: { en: misal, hi: मिसल पाव | मिसळ | मिसल }
   dabeli:
     course: snack
     method: pan-fried
@@ -841,7 +841,7 @@ dishes:
     defining: chickpea flour 55
     usual: water 60, yogurt 20, sugar 8, tadka 8, salt 1
     occasional: semolina, sesame
-    names: { en: khaman | khandvi, hi: ढोकला | खमन | खांडवी | खमण }
+    names: { en: khaman | khandvi | khamani | sev khamani | idada, hi: ढोकला | खमन | खांडवी | खमण }
   kanda poha:
     course: snack
     method: stir-fried
@@ -865,7 +865,7 @@ dishes:
     defining: paratha 105
     usual: chicken 90, egg 45, onion 30, tandoori marinade 18, mint chutney 16
     occasional: mayonnaise
-    names: { en: kati roll | frankie | kathi | kolkata roll | paratha roll | roomali roll | shawarma roll, hi: काठी रोल | फ्रैंकी | रोल | रोल्स }
+    names: { en: kati roll | frankie | kathi | kolkata roll | paratha roll | roomali roll | shawarma roll | paneer roll | aloo roll | chicken tikka roll | paneer tikka roll | chaap roll | kebab roll | kabab roll | seekh roll | egg chicken roll | chicken egg paratha roll | double egg roll | anda roll | soya roll | chow roll | rumali roll | franky, hi: काठी रोल | फ्रैंकी | रोल | रोल्स }
   manchurian:
     course: main
     method: deep-fried
@@ -875,7 +875,7 @@ dishes:
     defining: manchurian sauce 110
     usual: cauliflower 150, wheat flour 20, cornstarch 18, vegetable oil 24
     occasional: egg
-    names: { en: manchuria, hi: मंचूरियन, ar: منشوريان }
+    names: { en: manchuria | munchurian | manchuriyan | manchoorian, hi: मंचूरियन, ar: منشوريان }
   chilli chicken:
     course: main
     method: deep-fried
@@ -883,20 +883,20 @@ dishes:
     english: Indo-Chinese chili chicken
     defining: chicken 170, manchurian sauce 80
     usual: starch batter 38, bell pepper 50, onion 45, vegetable oil 22
-    names: { hi: चिली चिकन | ड्रैगन चिकन }
+    names: { hi: चिली चिकन | ड्रैगन चिकन, en: chilly chicken | chicken chilly | chicken chilli dry | chilli chicken gravy | chilly chicken gravy | chicken chilli gravy }
   chilli paneer:
     course: main
     method: deep-fried
     english: Indo-Chinese chili paneer
     defining: paneer 140, manchurian sauce 80
     usual: wheat flour 12, cornstarch 12, bell pepper 50, onion 45, vegetable oil 18
-    names: { en: chili paneer | paneer chilli, hi: चिली पनीर | पनीर चिल्ली }
+    names: { en: chili paneer | paneer chilli | chilly paneer | paneer chilly, hi: चिली पनीर | पनीर चिल्ली }
   honey chilli potato:
     course: starter
     method: deep-fried
     defining: potato 180, honey 16
     usual: manchurian sauce 50, cornstarch 16, wheat flour 9, vegetable oil 24, sesame 3
-    names: { en: chilli potato, hi: चिली पोटैटो }
+    names: { en: chilli potato, hi: चिली पोटैटो | हनी चिली पोटैटो }
   hakka noodles:
     course: main
     method: stir-fried
@@ -905,7 +905,7 @@ dishes:
     defining: wheat noodles 250
     usual: cabbage 55, carrot 30, bell pepper 30, soy sauce 14, vinegar 5, vegetable oil 22
     occasional: egg, sesame oil, celery
-    names: { hi: हक्का नूडल्स | चाऊमीन | चौमिन | चाउमिन | चाऊमिन | हक्का, en: hakka chow | hakka chowmein }
+    names: { hi: हक्का नूडल्स | चाऊमीन | चौमिन | चाउमिन | चाऊमिन | हक्का, en: hakka chow | hakka chowmein | chowmin | chowmine | chaumin | chawmin | chawmein | veg chow | chicken chow | egg chow | pork chow | mixed chow | mix chow | paneer chow | fried chow | schezwan chow | gravy chow | prawn chow }
   manchow soup:
     course: soup
     method: boiled
@@ -914,7 +914,7 @@ dishes:
     defining: vegetable stock 270, soy sauce 11
     usual: cabbage 35, carrot 20, wok aromatics 10, cornstarch 8, wheat noodles 22, vegetable oil 7
     occasional: egg
-    names: { hi: मंचाउ सूप | मनचाऊ | मनचाऊ सूप | मंचाऊ, en: manchow }
+    names: { hi: मंचाउ सूप | मनचाऊ | मनचाऊ सूप | मंचाऊ | मनचाओ | मंचो, en: manchow }
   gulab jamun:
     course: dessert
     method: deep-fried
@@ -923,7 +923,7 @@ dishes:
     defining: khoa 45, sugar 38
     usual: wheat flour 10, ghee 9, water 25, cardamom 0.2
     occasional: pistachio, almond
-    names: { en: gulab jaman | langcha | pantua | kala jamun | ledikeni | kalo jam, ru: гулаб джамун, hi: गुलाब जामुन | काला जामुन, ja: グラブジャムン, he: גולאב ג'אמון, ko: 굴랍자문, ar: جلاب جامون }
+    names: { en: gulab jaman | langcha | pantua | kala jamun | ledikeni | kalo jam | gulab jamoon | jamoon | kala jam | lamba jamun | gulab jambu, ru: гулаб джамун, hi: गुलाब जामुन | काला जामुन | काला जाम | मावा बाटी | पंतुआ, ja: グラブジャムン, he: גולאב ג'אמון, ko: 굴랍자문, ar: جلاب جامون }
   rasgulla:
     course: dessert
     method: boiled
@@ -932,7 +932,7 @@ dishes:
     defining: paneer 45, sugar 36
     usual: water 45
     occasional: semolina
-    names: { en: rosogolla | roshogolla | cham cham | rajbhog | kamala bhog | rasbhari | chomchom | chhena murki | chena murki | kheer kadam | khir kadam | raskadam | chhena poda | chena poda, hi: रसगुल्ला | राजभोग | चमचम, ja: ラスグッラ }
+    names: { en: rosogolla | roshogolla | cham cham | rajbhog | kamala bhog | rasbhari | chomchom | chhena murki | chena murki | kheer kadam | khir kadam | raskadam | chhena poda | chena poda | rasogulla | rasagulla | rasagola | rosogulla | chum chum | rasgolla, hi: रसगुल्ला | राजभोग | चमचम, ja: ラスグッラ }
   rasmalai:
     course: dessert
     pieces: 2
@@ -940,7 +940,7 @@ dishes:
     defining: paneer 42, milk 105
     usual: sugar 26, pistachio 4, almond 3, saffron 0.02
     occasional: wheat flour
-    names: { en: ras malai, hi: रसमलाई | रस मलाई }
+    names: { en: ras malai | rasamalai | rosomalai | roshmalai, hi: रसमलाई | रस मलाई }
   kheer:
     course: dessert
     method: boiled
@@ -948,7 +948,7 @@ dishes:
     defining: milk 180
     usual: rice 42, sugar 22, cashew 5, almond 4, raisin 5, cardamom 0.2
     occasional: pistachio, ghee
-    names: { en: phirni | firni | payesh | khir | payas, hi: खीर | फिरनी }
+    names: { en: phirni | firni | payesh | khir | payas, hi: खीर | फिरनी | पायस }
   payasam:
     course: dessert
     method: boiled
@@ -975,14 +975,14 @@ dishes:
     english: semolina pudding with ghee
     defining: semolina 34, ghee 18, sugar 32
     usual: water 75, cashew 6, raisin 4
-    names: { en: suji halwa | sheera | rava kesari | kesari | kesari bath, hi: सूजी हलवा | हलवा | शीरा | हलुआ | लापसी | नागोरी हलवा }
+    names: { en: suji halwa | sheera | rava kesari | kesari | kesari bath, hi: सूजी हलवा | हलवा | शीरा | हलुआ | लापसी | नागोरी हलवा | केसरी भात | कड़ा प्रसाद }
   jalebi:
     course: dessert
     method: deep-fried
     english: syrup-soaked batter spirals
     defining: wheat flour 32, sugar 45
     usual: ghee 7, vegetable oil 8, yogurt 9, water 18
-    names: { en: jilebi | jilapi | imarti | jangiri | amriti, hi: जलेबी | इमरती, fr: zlabia, ar: مشبك, ja: ジャレビ }
+    names: { en: jilebi | jilapi | imarti | jangiri | amriti | jilabi | jhangri, hi: जलेबी | इमरती | जलेबा | जिलेबी, fr: zlabia, ar: مشبك, ja: ジャレビ }
   kulfi:
     course: dessert
     english: Indian ice cream
@@ -1000,14 +1000,14 @@ dishes:
     english: sweet thickened milk
     defining: evaporated milk 115
     usual: sugar 18, pistachio 4, almond 4
-    names: { en: rabdi | basundi, hi: रबड़ी | बासुंदी | मलइयो | दौलत की चाट }
+    names: { en: rabdi | basundi | rabadi | rawdi | rabree, hi: रबड़ी | बासुंदी | मलइयो | दौलत की चाट | खुरचन मलाई }
   shrikhand:
     course: dessert
     english: sweet saffron yogurt
     defining: greek yogurt 115, sugar 26
     usual: pistachio 4, cardamom 0.2
     occasional: almond
-    names: { hi: श्रीखंड }
+    names: { hi: श्रीखंड | आम्रखंड }
   barfi:
     course: dessert
     pieces: 2
@@ -1015,7 +1015,7 @@ dishes:
     defining: khoa 45, sugar 20
     usual: ghee 3, pistachio 3
     occasional: almond
-    names: { en: burfi | peda | kalakand | pedha | mithai | dodha | dhoda | milk cake barfi | katli | indian sweets | pera | barfee | burfee, hi: बर्फी | पेड़ा | कलाकंद | मिल्क केक | खुरचन | मोहनथाल }
+    names: { en: burfi | peda | kalakand | pedha | mithai | dodha | dhoda | milk cake barfi | katli | indian sweets | pera | barfee | burfee | doda | doda barfi | doda burfi | mohanthal | besan chakki | dilkhushal | khopra pak | kopra pak | palkova | burfy | milk cake mithai | malai barfi, hi: बर्फी | पेड़ा | कलाकंद | मिल्क केक | खुरचन | मोहनथाल | कतली | डोडा | पेढा | चक्की | खोपरा पाक | मलाई पाक | गिलोरी }
   kaju katli:
     course: dessert
     pieces: 3
@@ -1030,20 +1030,20 @@ dishes:
     defining: chickpea flour 32, sugar 28
     usual: ghee 18, cashew 4
     occasional: semolina, almond
-    names: { en: laddu | laddoo | motichoor ladoo | motichoor | motichur | ladu, hi: लड्डू | मोतीचूर | मोतीचूर लड्डू }
+    names: { en: laddu | laddoo | motichoor ladoo | motichoor | motichur | ladu | laddo | ladwa, hi: लड्डू | मोतीचूर | मोतीचूर लड्डू | लाडू | लड्डु }
   mysore pak:
     course: dessert
     pieces: 2
     english: gram flour and ghee fudge
     defining: chickpea flour 16, ghee 24, sugar 28
-    names: { hi: मैसूर पाक }
+    names: { hi: मैसूर पाक, en: mysore paak | masoor pak | mysurpa }
   soan papdi:
     course: dessert
     pieces: 2
     english: flaky gram flour sweet
     defining: chickpea flour 12, wheat flour 11, sugar 24, ghee 12
     usual: pistachio 2, almond 2
-    names: { hi: सोन पापड़ी, en: patisa | son papdi | sohan papdi | soan cake }
+    names: { hi: सोन पापड़ी | पतीसा | सोहन पापड़ी, en: patisa | son papdi | sohan papdi | soan cake | patisha | batisa | batisha | soan papri | sohan papri }
   malpua:
     course: dessert
     method: deep-fried
@@ -1051,14 +1051,14 @@ dishes:
     english: syrup-soaked pancakes
     defining: wheat flour 36, sugar 32
     usual: milk 55, khoa 12, ghee 14, pistachio 3
-    names: { hi: मालपुआ }
+    names: { hi: मालपुआ | पुआ | मालपुवा | मालपूए | गुलगुले, en: malpue | malpuaa | malpuwa | malpoa }
   shahi tukda:
     course: dessert
     method: deep-fried
     english: fried bread in sweet milk
     defining: bread 45, rabri 90
     usual: ghee 13, sugar 14
-    names: { en: double ka meetha | shahi tukra, hi: शाही टुकड़ा }
+    names: { en: double ka meetha | shahi tukra, hi: शाही टुकड़ा | डबल का मीठा | शाही टोस्ट }
   lassi:
     course: drink
     generic: true
@@ -1077,32 +1077,32 @@ dishes:
     defining: yogurt 110, water 170
     usual: salt 1.3, cumin 0.5
     occasional: mustard seed
-    names: { en: salted lassi | salt lassi | salty lassi | chhaas | masala chaas | borhani | chaach | chhach | chach | mattha | neer mor | majjige | sambharam, hi: छाछ | मट्ठा | बटर मिल्क }
+    names: { en: salted lassi | salt lassi | salty lassi | chhaas | masala chaas | borhani | chaach | chhach | chach | mattha | neer mor | majjige | sambharam | chhachh | chaach masala, hi: छाछ | मट्ठा | बटर मिल्क | छाँछ | छास | मठ्ठा }
   masala chai:
     course: drink
     english: spiced milk tea
     defining: tea 120, milk 95
     usual: sugar 13, ginger 2, cardamom 0.3
-    names: { en: masala tea | cutting chai | karak chai | karak | karak tea | doodh patti | chai | iced chai | chai tea, ru: масала чай | чай масала, ar: كرك | شاي كرك | شاي عدني, hi: मसाला चाय | अदरक चाय | चाय, ja: マサラチャイ, he: צ'אי, ko: 짜이 | 마살라차이, zh: 印度奶茶, uk: чай масала | масала чай, cs: masala čaj }
+    names: { en: masala tea | cutting chai | karak chai | karak | karak tea | doodh patti | chai | iced chai | chai tea, ru: масала чай | чай масала, ar: كرك | شاي كرك | شاي عدني, hi: मसाला चाय | अदरक चाय | चाय | चहा | कटिंग, ja: マサラチャイ, he: צ'אי, ko: 짜이 | 마살라차이, zh: 印度奶茶, uk: чай масала | масала чай, cs: masala čaj }
   nimbu pani:
     course: drink
     english: Indian lime water
     defining: water 270, lime juice 22
     usual: sugar 20, salt 0.8
-    names: { en: shikanji | fresh lime soda | jaljeera, hi: नींबू पानी | शिकंजी | जलजीरा }
+    names: { en: shikanji | fresh lime soda | jaljeera | sikanji | shikanjvi | shikanjee, hi: नींबू पानी | शिकंजी | जलजीरा | लाइम सोडा | फ्रेश लाइम }
   thandai:
     course: drink
     english: spiced almond milk drink
     defining: milk 230, almond 13
     usual: sugar 22, cashew 5, melon seed 4, poppy seed 2
     occasional: pistachio
-    names: { en: badam milk, hi: ठंडाई | बादाम शेक }
+    names: { en: badam milk, hi: ठंडाई | बादाम शेक | बादाम दूध | बादाम मिल्क | केसर दूध }
   aam panna:
     course: drink
     english: green mango cooler
     defining: green mango 55, water 220
     usual: sugar 24, salt 0.8
-    names: { hi: आम पन्ना }
+    names: { hi: आम पन्ना | पना | कैरी पना }
   puran poli:
     course: dessert
     method: pan-fried
@@ -1118,7 +1118,7 @@ dishes:
     defining: samosa pastry 42, khoa 26
     usual: sugar 14, desiccated coconut 5, cashew 5, ghee 9
     occasional: almond
-    names: { en: gujhia | karanji, hi: गुजिया | गुझिया | लवंग लता | लौंग लता | चंद्रकला }
+    names: { en: gujhia | karanji | gujia | gunjiya | ghughra | kajjikayalu | lavang latika | labanga latika, hi: गुजिया | गुझिया | लवंग लता | लौंग लता | चंद्रकला | करंजी }
   modak:
     course: dessert
     method: steamed
@@ -1150,7 +1150,7 @@ dishes:
     pieces: 5
     defining: chicken wing 160
     usual: starch batter 42, vegetable oil 18, ginger garlic paste 7, soy sauce 7, szechuan sauce 25
-    names: { en: drums of heaven, hi: चिकन लॉलीपॉप }
+    names: { en: drums of heaven | chicken lolypop | drums of haven, hi: चिकन लॉलीपॉप | लॉलीपॉप }
   prawn puri:
     course: starter
     main: shrimp
@@ -1171,7 +1171,7 @@ dishes:
     defining: chickpea flour 24
     usual: peanut 10, lentil 8, vegetable oil 13, masala spices 2
     occasional: wheat flour, cashew
-    names: { en: namkeen | chivda | sev | bhujia | dalmoth | chanachur | gathiya | ganthia | farsan | boondi | bundi | chevdo | fafda, hi: नमकीन | सेव | भुजिया }
+    names: { en: namkeen | chivda | sev | bhujia | dalmoth | chanachur | gathiya | ganthia | farsan | boondi | bundi | chevdo | fafda | khatta meetha | khatta mitha | khata meetha | navratan mixture | navratan mix | masala mixture | madras mixture | bhujiya | ratlami | ratlami sev | chana jor | chana chor | chiwda | chewda | gathia | boondhi | bhujia sev | panchratan mixture | kerala mixture, hi: नमकीन | सेव | भुजिया | मिक्सचर | दालमोठ | फरसाण | शेव | चनाचूर | गांठिया | चना जोर }
   paneer lababdar:
     like: paneer butter masala
     english: paneer in rich tomato and cashew gravy
@@ -1181,13 +1181,13 @@ dishes:
     generic: true
     english: rich cream and nut curry
     occasional: egg
-    names: { en: mughlai | moghlai | mughlai masala | lababdar | nawabi curry | shahjahani | changezi | musallam | murgh musallam | mussallam, hi: मुगलई | लबाबदार | चंगेजी | नवाबी | शाही | मुसल्लम, ar: مغلاي }
+    names: { en: mughlai | moghlai | mughlai masala | lababdar | nawabi curry | shahjahani | changezi | musallam | murgh musallam | mussallam | lababdaar | lavabdar | lawabdar | paneer mumtaz | paneer mumtaj | paneer toofani | paneer patiyala | chicken patiala | murgh patiala | chicken patiyala | chicken bharta | paneer dilruba, hi: मुगलई | लबाबदार | चंगेजी | नवाबी | शाही | मुसल्लम | पटियाला | मुमताज | निज़ामी | शाहजहानी | मखमली | मुग़लाई | लबाबदर | तूफानी | अंगारा, ar: مغلاي }
   kashmiri curry:
     like: korma
     generic: true
     english: mild curry with fruit and cream
     usual: lychee 25, pineapple 25, salt 1.5
-    names: { en: kashmiri masala | kashmir curry | malayan curry | malaya curry }
+    names: { en: kashmiri masala | kashmir curry | malayan curry | malaya curry, hi: कश्मीरी करी }
   masala maggi:
     course: snack
     method: boiled
@@ -1196,7 +1196,7 @@ dishes:
     defining: instant noodles 210
     usual: onion 20, tomato 20, masala spices 3, vegetable oil 6
     occasional: butter, peanut
-    names: { hi: मैगी | मैग्गी }
+    names: { hi: मैगी | मैग्गी, en: cheese maggi | veg maggi | egg maggi | plain maggi | butter maggi | paneer maggi | chicken maggi | vegetable maggi | tadka maggi | corn maggi | schezwan maggi | peri peri maggi }
   ghevar:
     course: dessert
     method: deep-fried
@@ -1210,14 +1210,14 @@ dishes:
     english: fried crackers
     defining: wheat flour 40, vegetable oil 16
     usual: ajwain 0.5, ghee 4
-    names: { hi: मठरी | नमकपारे | खाखरा, en: khakhra | namak para | matthi | mathi | nimki | papdi | bhakarwadi | bakarwadi | khari | shakarpara | namkeen para | papri }
+    names: { hi: मठरी | नमकपारे | खाखरा | मट्ठी | शक्करपारे | शकरपारा | नमक पारा | भाकरवड़ी | निमकी | खुरमा | सुहाली, en: khakhra | namak para | matthi | mathi | nimki | papdi | bhakarwadi | bakarwadi | khari | shakarpara | namkeen para | papri | mathari | matri | suhali | tikoni | shakkarpara | gur para | sakarpara | namakpare | bhakarbadi | khurma }
   gajak:
     course: dessert
     english: sesame brittle
     defining: sesame 25, palm sugar 22
     usual: ghee 3
     occasional: peanut
-    names: { hi: गजक | रेवड़ी | तिलकुट }
+    names: { hi: गजक | रेवड़ी | तिलकुट | तिल पट्टी | तिल लड्डू | तिलगुड़, en: rewari | rewri | revdi | tilkut | til patti | til laddu | til ladoo | gazak }
   kashmiri pulao:
     like: pulao
     english: pilaf with fruit and nuts
@@ -1232,7 +1232,7 @@ dishes:
     defining: soy sauce 14, green chili 10
     usual: mushroom 150, cornstarch 14, wheat flour 14, onion 45, bell pepper 45, vegetable oil 22
     occasional: egg, sesame
-    names: { hi: चिल्ली | चिली, en: chilli gobi | gobi chilli | chilli mushroom | mushroom chilli | chilli baby corn }
+    names: { hi: चिल्ली | चिली, en: chilli gobi | gobi chilli | chilli mushroom | mushroom chilli | chilli baby corn | chilly mushroom | mushroom chilly | chilly gobi | gobi chilly | chilly fish | fish chilly | chilly prawns | soya chilli | soya chilly | baby corn chilli | babycorn chilly | chilly babycorn | egg chilly }
 
   sheermal:
     english: saffron milk flatbread
@@ -1248,7 +1248,7 @@ dishes:
     course: dessert
     defining: dried apricot 70
     usual: sugar 22, water 50, cream 25, almond 6
-    names: { en: qubani ka meetha | khubani ka mitha }
+    names: { en: qubani ka meetha | khubani ka mitha, hi: खुबानी का मीठा }
 
   raj kachori:
     course: snack
@@ -1281,7 +1281,7 @@ dishes:
     defining: whole wheat flour 25, ghee 18, sugar 20
     usual: almond 8, cashew 4
     occasional: khoa
-    names: { hi: पिन्नी | पंजीरी | गोंद लड्डू | गोंद के लड्डू | आटा लड्डू | सोहन हलवा }
+    names: { hi: पिन्नी | पंजीरी | गोंद लड्डू | गोंद के लड्डू | आटा लड्डू | सोहन हलवा, en: panjeeri | panjiri | sohan halwa | atta ladoo | atta laddu | sukhdi }
 
   anarsa:
     course: dessert

@@ -32,7 +32,7 @@ dishes:
     generic: true
     defining: cookie dough 58
     occasional: chocolate chips, walnut, peanut, almond
-    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint, es: galleta | pastas de té | pastas caseras | pastas artesanas | pastitas | masitas | perrunillas | chips ahoy | dinosaurus | moscovitas | carquinyolis | nevaditos, fr: biscuit | sablé | cookie | sablés, it: biscotto | zaleti | zaeti | bussolai | buranelli | baicoli | krumiri | paste di meliga | lingue di gatto | pan di stelle | esse di burano | offelle | torcetti | ciambelline | papassini, de: keks | plätzchen, pt: biscoito | bolacha | calipso | casadinho | goiabinha | casadinhos | petit four | tareco | mentirinha | mantecal | língua de gato | beliscão, nl: koekje | koek | sprits | jodenkoek | janhagel | kruidnoten | pepernoten | taaitaai | arnhemse meisjes | kniepertje, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka | brysselkex | schackrutor | havreflarn | syltgrotta | sirapssnittar, pl: ciastko | ciasteczko | herbatniki, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد | كوكي | بسكوت | نواعم | قراقيش | منين | شابورة, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר | קוקיז | קוקי, hi: कुकी | नानखटाई | नानख़ताई, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing | kue semprit, ms: biskut | semperit | kuih semperit | kuih dahlia | biskut dahlia, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
+    names: { en: sugar cookie | butter cookie | black and white cookie | crinkle cookie | molasses cookie | ginger cookie | cookie sandwich | thumbprint | khatai | naan khatai, es: galleta | pastas de té | pastas caseras | pastas artesanas | pastitas | masitas | perrunillas | chips ahoy | dinosaurus | moscovitas | carquinyolis | nevaditos, fr: biscuit | sablé | cookie | sablés, it: biscotto | zaleti | zaeti | bussolai | buranelli | baicoli | krumiri | paste di meliga | lingue di gatto | pan di stelle | esse di burano | offelle | torcetti | ciambelline | papassini, de: keks | plätzchen, pt: biscoito | bolacha | calipso | casadinho | goiabinha | casadinhos | petit four | tareco | mentirinha | mantecal | língua de gato | beliscão, nl: koekje | koek | sprits | jodenkoek | janhagel | kruidnoten | pepernoten | taaitaai | arnhemse meisjes | kniepertje, sv: småkaka | kex | drömmar | kubb | kolakaka | kolasnittar | havrekaka | brysselkex | schackrutor | havreflarn | syltgrotta | sirapssnittar, pl: ciastko | ciasteczko | herbatniki, cs: sušenka | cukroví, ru: печенье | коржик, uk: печиво | коржик, bg: бисквита | курабийка, el: μπισκότο | πτι μπερ, tr: kurabiye, ar: كوكيز | بسكويت | كليجة | كعك العيد | كوكي | بسكوت | نواعم | قراقيش | منين | شابورة, he: עוגייה | עוגיות | עוגיה | ביסקוויטים | טוויל | פתי בר | קוקיז | קוקי, hi: कुकी | नानखटाई | नानख़ताई | बिस्किट | बिस्कुट | कुकीज़, th: คุกกี้, vi: bánh quy, id: kukis | kue kering | regal | biskuit | marie | lidah kucing | kue semprit, ms: biskut | semperit | kuih semperit | kuih dahlia | biskut dahlia, zh: 曲奇 | 饼干, ja: クッキー | サブレ, ko: 쿠키 | 과자 | 비스켓 | 스모어 | 르뱅 }
 
   pudding:
     course: dessert
@@ -81,7 +81,7 @@ dishes:
     defining: chocolate sponge 130
     usual: ganache 58
     occasional: hazelnut, almond, walnut
-    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat | pavé au chocolat | royal au chocolat, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen | trüffeltorte | trüffelkuchen | trüffelschnitte, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα | σοκολατίνα | πάστα σοκολατίνα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크 | 갸또쇼콜라 | 가토쇼콜라, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort, uk: спартак, he: עוגת שוקולד, ar: كيكة الشوكولاتة | كيك شوكولاتة | ديسباسيتو, tr: çikolatalı pasta | çikolatalı kek }
+    names: { en: chocolate fudge cake | devil's food cake | fudge cake | mud cake | chocolate torte | blackout cake | death by chocolate | texas sheet cake | chocolate decadence, es: tarta de chocolate | pastel de chocolate | muerte por chocolate, fr: gâteau au chocolat | pavé au chocolat | royal au chocolat, it: torta al cioccolato, de: schokoladenkuchen | schokokuchen | trüffeltorte | trüffelkuchen | trüffelschnitte, pt: bolo de chocolate | nega maluca | bolo formigueiro | bolo vulcão | bolo piscina, nl: chocoladetaart, ru: шоколадный торт, el: σοκολατόπιτα | σοκολατίνα | πάστα σοκολατίνα, zh: 巧克力蛋糕, ja: ガトーショコラ | チョコレートケーキ, ko: 초코케이크 | 갸또쇼콜라 | 가토쇼콜라, bg: негърче, pl: wuzetka | murzynek, sv: chokladkaka | chokladtårta, cs: harlekýn | pařížský dort, uk: спартак, he: עוגת שוקולד, ar: كيكة الشوكولاتة | كيك شوكولاتة | ديسباسيتو, tr: çikolatalı pasta | çikolatalı kek, hi: चॉकलेट केक | ट्रफल केक }
 
   lava cake:
     course: dessert
@@ -133,19 +133,19 @@ dishes:
     course: dessert
     usual: juice 60, sugar 10, water 15
     occasional: milk
-    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin | dindim | skimo, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo | es kul kul, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון, ru: фруктовый лёд, uk: фруктовий лід }
+    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin | dindim | skimo, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo | es kul kul, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון, ru: фруктовый лёд, uk: фруктовий лід, hi: चुस्की | बर्फ का गोला | बर्फ गोला }
 
   fruit salad:
     course: dessert
     method: raw
     usual: melon 60, pineapple 40, grape 30, strawberry 30, apple 30
-    names: { en: fruit cup | fresh fruit bowl | fruit plate | fruit platter | fruit pot | fruit cocktail | fresh fruit salad | fruit bowl | fruit medley | fruit bag | melon medley, es: macedonia | ensalada de frutas | cóctel de frutas, fr: salade de fruits, it: macedonia, de: obstsalat | fruchtsalat, pt: salada de frutas, nl: fruitsalade, sv: fruktsallad, pl: sałatka owocowa, cs: ovocný salát, ru: фруктовый салат | фруктовая тарелка, bg: плодова салата, el: φρουτοσαλάτα, tr: meyve tabağı | meyve salatası, ar: سلطة فواكه | فروت سلاط, he: סלט פירות | פלטת פירות, zh: 水果拼盘 | 果盘, hi: फ्रूट सलाद, th: ฟรุตสลัด, ja: フルーツポンチ, uk: фруктовий салат }
+    names: { en: fruit cup | fresh fruit bowl | fruit plate | fruit platter | fruit pot | fruit cocktail | fresh fruit salad | fruit bowl | fruit medley | fruit bag | melon medley, es: macedonia | ensalada de frutas | cóctel de frutas, fr: salade de fruits, it: macedonia, de: obstsalat | fruchtsalat, pt: salada de frutas, nl: fruitsalade, sv: fruktsallad, pl: sałatka owocowa, cs: ovocný salát, ru: фруктовый салат | фруктовая тарелка, bg: плодова салата, el: φρουτοσαλάτα, tr: meyve tabağı | meyve salatası, ar: سلطة فواكه | فروت سلاط, he: סלט פירות | פלטת פירות, zh: 水果拼盘 | 果盘, hi: फ्रूट सलाद | फ्रूट चाट, th: ฟรุตสลัด, ja: フルーツポンチ, uk: фруктовий салат }
 
   fruit jelly:
     course: dessert
     defining: gelatin 3
     usual: water 110, sugar 22, juice 20
-    names: { en: jello | jell-o | jelly dessert | gelatin dessert, de: götterspeise | wackelpudding, pl: galaretka, ru: желе, el: ζελέ, zh: 果冻, ja: ゼリー, ko: 젤리 | 쁘띠첼 | 과일푸딩 | 워터젤리, vi: rau câu dừa | thạch rau câu | đông sương, id: jeli | jelly | nutrijell, ms: jeli | agar agar buah, th: เยลลี่ | เจลลี่ | ปีโป้, bg: желиран десерт | желирани плодове, es: gelatina de, tr: jöle | bici bici, ar: جلو, uk: желе, cs: ovocné želé }
+    names: { en: jello | jell-o | jelly dessert | gelatin dessert, de: götterspeise | wackelpudding, pl: galaretka, ru: желе, el: ζελέ, zh: 果冻, ja: ゼリー, ko: 젤리 | 쁘띠첼 | 과일푸딩 | 워터젤리, vi: rau câu dừa | thạch rau câu | đông sương, id: jeli | jelly | nutrijell, ms: jeli | agar agar buah, th: เยลลี่ | เจลลี่ | ปีโป้, bg: желиран десерт | желирани плодове, es: gelatina de, tr: jöle | bici bici, ar: جلو, uk: желе, cs: ovocné želé, hi: जेली }
 
   rice pudding:
     course: dessert
@@ -306,7 +306,7 @@ dishes:
     defining: puff pastry 38, whipped cream 38
     usual: sugar 6
     occasional: meringue
-    names: { de: schaumrolle, pl: rurka z kremem, ru: трубочка с кремом | трубочка | трубочки, uk: трубочка | трубочки, it: cannoncini | cannoncino, bg: фунийки с крем | фунийка с крем, es: xuixo | chucho de crema | cuerno de crema | suso | pepito de crema, pt: canudo, th: ครีมฮอร์น, el: κορνέ }
+    names: { de: schaumrolle, pl: rurka z kremem, ru: трубочка с кремом | трубочка | трубочки, uk: трубочка | трубочки, it: cannoncini | cannoncino, bg: фунийки с крем | фунийка с крем, es: xuixo | chucho de crema | cuerno de crema | suso | pepito de crema, pt: canudo, th: ครีมฮอร์น, el: κορνέ, hi: क्रीम रोल }
 
   rum balls:
     course: dessert

@@ -20,7 +20,7 @@ dishes:
     defining: milk 290
     usual: syrup 35, whipped cream 20, cream 85, sugar 45
     occasional: malted milk, egg yolk, soy lecithin
-    names: { en: shake | milk shake | thickshake | shakes | freakshake | coffee cabinet, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك | شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 | 딸바 | 초바, tr: milkşeyk }
+    names: { en: shake | milk shake | thickshake | shakes | freakshake | coffee cabinet | sharjah shake | sharja shake, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك | شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 | 딸바 | 초바, tr: milkşeyk }
 
   protein shake:
     course: drink
@@ -72,7 +72,7 @@ dishes:
     defining: milk 260, espresso 45, chocolate syrup 35
     usual: whipped cream 20
     occasional: soy lecithin
-    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino | moka, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ | モカ, ko: 카페모카 | 모카, tr: moka, uk: мокко | мокачино, el: μόκα, pt: mocaccino }
+    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino | moka, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ | モカ, ko: 카페모카 | 모카, tr: moka, uk: мокко | мокачино, el: μόκα, pt: mocaccino, hi: मोका }
 
   iced coffee:
     course: drink
@@ -169,7 +169,7 @@ dishes:
     course: drink
     defining: rum 50, mint 4, lime juice 25
     usual: sugar 18, sparkling water 110
-    names: { ru: мохито, uk: мохіто, bg: мохито, el: μοχίτο, ar: موهيتو, he: מוחיטו, th: โมฮิโต้, zh: 莫吉托, ja: モヒート, ko: 모히또, tr: mohito }
+    names: { ru: мохито, uk: мохіто, bg: мохито, el: μοχίτο, ar: موهيتو, he: מוחיטו, th: โมฮิโต้, zh: 莫吉托, ja: モヒート, ko: 모히또, tr: mohito, hi: मोजिटो | मोहितो }
 
   margarita:
     course: drink

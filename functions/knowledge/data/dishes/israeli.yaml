@@ -39,7 +39,7 @@ dishes:
     defining: puff pastry 80
     usual: white cheese 42, egg 14, sesame 3
     occasional: potato
-    names: { en: burekas | boureka, ru: бурекас, he: בורקס | בורקיטס | זיוה | בורקיטה | בויוס, uk: бурекас }
+    names: { en: burekas | boureka | borekas, ru: бурекас, he: בורקס | בורקיטס | זיוה | בורקיטה | בויוס, uk: бурекас }
   jachnun:
     course: main
     method: baked

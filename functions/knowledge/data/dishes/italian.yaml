@@ -242,7 +242,7 @@ dishes:
     defining: vegetable 80
     usual: vegetable stock 125, borlotti bean 33, tomato 36, ditalini 25, celery 10, olive oil 7, parmesan 4, salt 1.1
     occasional: pesto
-    names: { en: minestrone soup, ru: минестроне, he: מינסטרונה, zh: 意式蔬菜汤, ja: ミネストローネ, ko: 미네스트로네, es: menestrón, ar: مينستروني, uk: мінестроне, bg: минестроне, el: μινεστρόνε }
+    names: { en: minestrone soup, ru: минестроне, he: מינסטרונה, zh: 意式蔬菜汤, ja: ミネストローネ, ko: 미네스트로네, es: menestrón, ar: مينستروني, uk: мінестроне, bg: минестроне, el: μινεστρόνε, hi: मिनेस्ट्रोन }
 
   pasta e fagioli:
     course: soup
@@ -832,7 +832,7 @@ dishes:
     defining: pizza dough 230
     usual: mozzarella 90, ham 50, tomato sauce 70, ricotta 40, mushroom 28, olive oil 7
     occasional: egg
-    names: { it: calzoni | cartocciata | pidone | pitone messinese, ru: кальцоне, bg: калцоне, el: καλτσόνε, ja: カルツォーネ, ko: 깔조네, uk: кальцоне, ar: كالزوني, he: קלצונה, th: คาลโซเน่, zh: 披萨饺, tr: kalzone, sv: halvinbakad | dubbelinbakad }
+    names: { it: calzoni | cartocciata | pidone | pitone messinese, ru: кальцоне, bg: калцоне, el: καλτσόνε, ja: カルツォーネ, ko: 깔조네, uk: кальцоне, ar: كالزوني, he: קלצונה, th: คาลโซเน่, zh: 披萨饺, tr: kalzone, sv: halvinbakad | dubbelinbakad, hi: कैलज़ोन }
 
   ossobuco:
     course: main

@@ -128,7 +128,7 @@ dishes:
     defining: corn tortilla 85
     usual: chicken 120, red enchilada sauce 150, monterey jack 55, sour cream 28, onion 15, vegetable oil 14, salt 1
     occasional: flour tortilla
-    names: { es: enchilada | enchiladas rojas, ru: энчилада, ja: エンチラーダ, ko: 엔칠라다, bg: енчилада, he: אנצ'ילדה | אנצ'ילדס, zh: 安琪拉达, ar: انشيلادا, uk: енчілада, el: εντσιλάδας }
+    names: { es: enchilada | enchiladas rojas, ru: энчилада, ja: エンチラーダ, ko: 엔칠라다, bg: енчилада, he: אנצ'ילדה | אנצ'ילדס, zh: 安琪拉达, ar: انشيلادا, uk: енчілада, el: εντσιλάδας, hi: एनचिलाडा }
 
   enchiladas verdes:
     like: enchiladas

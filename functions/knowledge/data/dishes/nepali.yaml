@@ -12,7 +12,7 @@ dishes:
     defining: dumpling wrapper 95
     usual: ground chicken 95, onion 30, cabbage 25, ginger garlic paste 6, soy sauce 4, vegetable oil 7, tomato 40, sesame 4
     occasional: peanut, butter
-    names: { en: momos, ru: момо, hi: मोमो | मोमोज | मोमोस, uk: момо }
+    names: { en: momos | kothey | kothay | kothe momo | kothey momo, ru: момо, hi: मोमो | मोमोज | मोमोस, uk: момо }
   jhol momo:
     like: momo
     english: dumplings in sesame and tomato broth
@@ -33,7 +33,7 @@ dishes:
     defining: wheat noodles 190
     usual: chicken stock 350, chicken 65, cabbage 40, carrot 25, tomato 28, soy sauce 7, vegetable oil 9
     occasional: egg, celery
-    names: { en: thenthuk, hi: थुकपा, ja: トゥクパ }
+    names: { en: thenthuk | thupka | mokthuk, hi: थुकपा, ja: トゥクパ }
   choila:
     course: starter
     method: grilled

@@ -10,7 +10,7 @@ dishes:
     defining: beef shank 180
     usual: beef stock 200, wheat flour 14, ghee 22, onion 35, ginger garlic paste 11, masala spices 6
     occasional: bone marrow, yogurt
-    names: { en: nalli nihari, ar: نهاري, hi: निहारी, ja: ニハリ }
+    names: { en: nalli nihari | nehari, ar: نهاري, hi: निहारी, ja: ニハリ }
   haleem:
     course: main
     method: stewed
@@ -19,7 +19,7 @@ dishes:
     defining: beef 100, wheat 45, lentil 80
     usual: barley 25, ghee 18, fried onion 12, masala spices 5, water 130
     occasional: cashew, yogurt
-    names: { ar: حليم, hi: हलीम }
+    names: { ar: حليم, hi: हलीम | खिचड़ा, en: khichda | daleem }
   paya:
     course: main
     method: stewed
@@ -27,7 +27,7 @@ dishes:
     defining: beef tendon 110, mutton 60
     usual: water 240, onion tomato masala 110, salt 2.1
     occasional: wheat flour
-    names: { en: siri paye | paye, hi: पाया, he: מרק רגל }
+    names: { en: siri paye | paye | paaya | trotters curry, hi: पाया, he: מרק רגל }
   chapli kebab:
     course: main
     method: pan-fried
@@ -36,7 +36,7 @@ dishes:
     defining: ground beef 170
     usual: onion 35, tomato 30, cornmeal 14, egg 20, masala spices 5, vegetable oil 20
     occasional: wheat flour
-    names: { en: chapli kabab }
+    names: { en: chapli kabab | chapli, hi: चपली }
   bihari kebab:
     course: main
     method: grilled
@@ -79,13 +79,13 @@ dishes:
     defining: basmati rice 130, sugar 34
     usual: ghee 11, almond 6, raisin 6
     occasional: pistachio
-    names: { en: meethe chawal, hi: ज़र्दा }
+    names: { en: meethe chawal | mutanjan, hi: ज़र्दा }
   kashmiri chai:
     course: drink
     english: pink milk tea
     defining: green tea 100, milk 130
     usual: sugar 11, pistachio 3, almond 3, salt 0.4
-    names: { en: pink tea | noon chai }
+    names: { en: pink tea | noon chai, hi: कश्मीरी चाय }
 
   kata-kat:
     course: main

@@ -46,7 +46,7 @@ dishes:
     defining: wheat noodles 220
     usual: chicken stock 400, chicken 70, bok choy 50, scallion 8, soy sauce 12, vegetable oil 5
     occasional: egg, sesame oil, fish sauce, celery, dried shrimp
-    names: { en: soup noodles | noodles in soup | noodles in broth | yat ka mein | yet ca mein, es: sopa de tallarines, fr: soupe de nouilles, it: zuppa di noodles, de: asiatische nudelsuppe, pt: sopa de noodles, nl: noedelsoep, sv: nudelsoppa, pl: zupa z makaronem, cs: nudlová polévka, ru: суп с лапшой, uk: суп з локшиною, bg: супа с нудли, el: σούπα με νουντλς, tr: noodle çorbası, ar: شوربة نودلز, he: מרק אטריות, hi: नूडल सूप, id: mie kuah, ms: mee sup | mee celup | mee racun | mee tarik | mi sup, zh: 汤面 | 清汤面 }
+    names: { en: soup noodles | noodles in soup | noodles in broth | yat ka mein | yet ca mein | soup chow, es: sopa de tallarines, fr: soupe de nouilles, it: zuppa di noodles, de: asiatische nudelsuppe, pt: sopa de noodles, nl: noedelsoep, sv: nudelsoppa, pl: zupa z makaronem, cs: nudlová polévka, ru: суп с лапшой, uk: суп з локшиною, bg: супа с нудли, el: σούπα με νουντλς, tr: noodle çorbası, ar: شوربة نودلز, he: מרק אטריות, hi: नूडल सूप, id: mie kuah, ms: mee sup | mee celup | mee racun | mee tarik | mi sup, zh: 汤面 | 清汤面 }
   spring roll:
     course: starter
     method: deep-fried
@@ -103,7 +103,7 @@ dishes:
     defining: bao dough 110
     usual: pork 70, soy sauce 6, scallion 6, sesame oil 2, sugar 3
     occasional: oyster sauce, hoisin sauce, egg, peanut, mayonnaise
-    names: { en: bao bun | baozi | steamed bun | hirata bun | pau | siopao | bau, es: pan bao, fr: brioche vapeur, de: bao, ru: бао | баоцзы, th: ซาลาเปา | เปา, vi: bánh bao, id: bakpao | bakpau | bapao | pao, ms: pau, zh: 包子 | 包 | 大包, ja: 中華まん | 肉まん | 豚まん | まん, ko: 왕만두, he: באן | באנים | באו, nl: bapao | bapau, ar: باو, uk: бао, bg: бао, el: μπάο, pl: bułeczki bao, cs: bao bulky, pt: nikuman | pão chinês }
+    names: { en: bao bun | baozi | steamed bun | hirata bun | pau | siopao | bau, es: pan bao, fr: brioche vapeur, de: bao, ru: бао | баоцзы, th: ซาลาเปา | เปา, vi: bánh bao, id: bakpao | bakpau | bapao | pao, ms: pau, zh: 包子 | 包 | 大包, ja: 中華まん | 肉まん | 豚まん | まん, ko: 왕만두, he: באן | באנים | באו, nl: bapao | bapau, ar: باو, uk: бао, bg: бао, el: μπάο, pl: bułeczki bao, cs: bao bulky, pt: nikuman | pão chinês, hi: बाओ }
   mixed vegetable stir-fry:
     course: main
     method: stir-fried
@@ -123,14 +123,14 @@ dishes:
     method: steamed
     defining: rice 180, coconut milk 40
     usual: salt 1, pandan 1
-    names: { fr: riz coco, de: kokosreis, th: ข้าวมัน, zh: 椰浆饭 }
+    names: { fr: riz coco, de: kokosreis, th: ข้าวมัน, zh: 椰浆饭, hi: नारियल चावल }
   garlic rice:
     course: side
     method: stir-fried
     defining: rice 200, garlic 10
     usual: vegetable oil 12, salt 1.5
     occasional: butter, soy sauce, egg
-    names: { en: garlic fried rice | sinangag, th: ข้าวผัดกระเทียม, zh: 蒜香饭, ja: ガーリックライス }
+    names: { en: garlic fried rice | sinangag, th: ข้าวผัดกระเทียม, zh: 蒜香饭, ja: ガーリックライス, hi: गार्लिक राइस }
   lettuce wraps:
     course: starter
     method: stir-fried

@@ -148,7 +148,7 @@ dishes:
     defining: red curry paste 30
     usual: coconut milk 200, chicken 130, fish sauce 14, palm sugar 8, eggplant 50, bamboo shoots 35, thai basil 4
     occasional: peanut, soy sauce
-    names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua | evil jungle prince, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ | แกงบอน | แกงรัญจวน | แกงขี้เหล็ก | แกงพริก | แกงกระด้าง | แกงระแวง | แกงตูน | แกงกรุหม่า | แกงกุรุหม่า | แกงบวน | แกงขนุน | แกงผักหวาน | แกงหยวก | แกงฮังเลหมู | แกงปลี | แกงสับนก, ja: タイカレー }
+    names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua | evil jungle prince, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ | แกงบอน | แกงรัญจวน | แกงขี้เหล็ก | แกงพริก | แกงกระด้าง | แกงระแวง | แกงตูน | แกงกรุหม่า | แกงกุรุหม่า | แกงบวน | แกงขนุน | แกงผักหวาน | แกงหยวก | แกงฮังเลหมู | แกงปลี | แกงสับนก, ja: タイカレー, hi: थाई करी }
   green curry:
     course: main
     method: stewed
@@ -156,7 +156,7 @@ dishes:
     defining: green curry paste 30, coconut milk 160
     usual: chicken 105, eggplant 60, bamboo shoots 30, water 60, fish sauce 14, palm sugar 8, thai basil 5, vegetable oil 6
     occasional: soy sauce
-    names: { en: thai green curry | gaeng keow wan | kaeng khiao wan | gang keaw wan | gaeng kiew wan | gang keow wan | keow wan | kiew wan | khiao wan, es: curry verde, fr: curry vert, it: curry verde, de: grünes curry, pt: caril verde, nl: groene curry | keng kiew waan | keng kiew wan | kaeng kiew waan | keng khiao waan | keng kiauw waan, sv: grön curry, pl: zielone curry, cs: zelené kari, ru: зелёный карри, ar: كاري أخضر, he: קארי ירוק, th: แกงเขียวหวาน | เขียวหวาน, vi: cà ri xanh, id: kari hijau | kari ijo, ms: kari hijau, zh: 绿咖喱 | 青咖喱, ja: グリーンカレー, ko: 그린커리, uk: зелене карі, el: πράσινο κάρυ, bg: зелено къри }
+    names: { en: thai green curry | gaeng keow wan | kaeng khiao wan | gang keaw wan | gaeng kiew wan | gang keow wan | keow wan | kiew wan | khiao wan, es: curry verde, fr: curry vert, it: curry verde, de: grünes curry, pt: caril verde, nl: groene curry | keng kiew waan | keng kiew wan | kaeng kiew waan | keng khiao waan | keng kiauw waan, sv: grön curry, pl: zielone curry, cs: zelené kari, ru: зелёный карри, ar: كاري أخضر, he: קארי ירוק, th: แกงเขียวหวาน | เขียวหวาน, vi: cà ri xanh, id: kari hijau | kari ijo, ms: kari hijau, zh: 绿咖喱 | 青咖喱, ja: グリーンカレー, ko: 그린커리, uk: зелене карі, el: πράσινο κάρυ, bg: зелено къри, hi: ग्रीन करी }
   red curry:
     course: main
     method: stewed
@@ -164,7 +164,7 @@ dishes:
     defining: red curry paste 30, coconut milk 220
     usual: chicken 130, bamboo shoots 50, bell pepper 35, fish sauce 14, palm sugar 8, thai basil 5, vegetable oil 6
     occasional: soy sauce, peanut
-    names: { en: thai red curry | gaeng daeng | gaeng phed | kaeng phet | kaeng phed | gaeng ped | gaeng dang | gang ped, es: curry rojo, fr: curry rouge, it: curry rosso, de: rotes curry, pt: caril vermelho, nl: rode curry | keng pèt | keng pet | keng phet | keng deng, sv: röd curry, pl: czerwone curry, cs: červené kari, ru: красный карри, ar: كاري أحمر, he: קארי אדום, th: แกงเผ็ด | แกงแดง, zh: 红咖喱, ja: レッドカレー, ko: 레드커리, uk: червоне карі, el: κόκκινο κάρυ, bg: червено къри }
+    names: { en: thai red curry | gaeng daeng | gaeng phed | kaeng phet | kaeng phed | gaeng ped | gaeng dang | gang ped, es: curry rojo, fr: curry rouge, it: curry rosso, de: rotes curry, pt: caril vermelho, nl: rode curry | keng pèt | keng pet | keng phet | keng deng, sv: röd curry, pl: czerwone curry, cs: červené kari, ru: красный карри, ar: كاري أحمر, he: קארי אדום, th: แกงเผ็ด | แกงแดง, zh: 红咖喱, ja: レッドカレー, ko: 레드커리, uk: червоне карі, el: κόκκινο κάρυ, bg: червено къри, hi: रेड करी }
   yellow curry:
     course: main
     method: stewed

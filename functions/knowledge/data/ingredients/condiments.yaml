@@ -7,7 +7,7 @@ soy sauce:
   usually: [gluten]
   role: sauce
   serving: 15
-  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo | choio, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka | sojovka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας | σόγια σος | σος σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا | بالصويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว | โซยุ, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
+  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo | choio, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka | sojovka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας | σόγια σος | σος σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا | بالصويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस | सोया सोस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว | โซยุ, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
 
 dark soy sauce:
   is: soy sauce
@@ -78,7 +78,7 @@ fermented fish:
   per100g: { kcal: 305, protein: 18.5, carb: 0, fat: 25.1, fibre: 0, sugar: 0, sodium: 4450 }
   role: seasoning
   serving: 15
-  names: { en: pla ra | plara | padaek | prahok | mam nem | budu | fermented fish sauce, sv: surströmming, ar: فسيخ | ملوحة | مهياوة, th: ปลาร้า | ปลาส้ม | ไตปลา | บูดู | น้ำบูดู | ปลาร้าบอง, vi: mắm nêm | mắm cá | mắm cái | mắm thái | mắm bò hóc | mắm cá linh | mắm cá sặc, ms: budu | pekasam, ko: 창난 | 창난젓 | 갈치속젓, ja: へしこ | 鮒寿司 | チャンジャ | うるか }
+  names: { en: pla ra | plara | padaek | prahok | mam nem | budu | fermented fish sauce | ngari | shidol, sv: surströmming, ar: فسيخ | ملوحة | مهياوة, th: ปลาร้า | ปลาส้ม | ไตปลา | บูดู | น้ำบูดู | ปลาร้าบอง, vi: mắm nêm | mắm cá | mắm cái | mắm thái | mắm bò hóc | mắm cá linh | mắm cá sặc, ms: budu | pekasam, ko: 창난 | 창난젓 | 갈치속젓, ja: へしこ | 鮒寿司 | チャンジャ | うるか }
 
 oyster sauce:
   is: oyster
@@ -148,7 +148,7 @@ ketchup:
   tags: [sugar, processed]
   role: sauce
   serving: 20
-  names: { en: tomato ketchup | catsup | catchup, es: kétchup | cátsup, fr: ketchup, it: ketchup, de: ketchup | tomatenketchup, pt: ketchup | catchup, nl: ketchup, sv: ketchup, pl: keczup, cs: kečup, ru: кетчуп, uk: кетчуп, bg: кетчуп, el: κέτσαπ, tr: ketçap, ar: كاتشب | كتشب, he: קטשופ, hi: केचप, th: ซอสมะเขือเทศ, vi: tương cà, id: saus tomat | saos tomat, ms: sos tomato, zh: 番茄酱, ja: ケチャップ, ko: 케첩 | 케찹 | 케챱 | 케찹소스 }
+  names: { en: tomato ketchup | catsup | catchup, es: kétchup | cátsup, fr: ketchup, it: ketchup, de: ketchup | tomatenketchup, pt: ketchup | catchup, nl: ketchup, sv: ketchup, pl: keczup, cs: kečup, ru: кетчуп, uk: кетчуп, bg: кетчуп, el: κέτσαπ, tr: ketçap, ar: كاتشب | كتشب, he: קטשופ, hi: केचप | टोमेटो सॉस, th: ซอสมะเขือเทศ, vi: tương cà, id: saus tomat | saos tomat, ms: sos tomato, zh: 番茄酱, ja: ケチャップ, ko: 케첩 | 케찹 | 케챱 | 케찹소스 }
 
 mustard:
   usda: 172234
@@ -218,7 +218,7 @@ hot sauce:
   per100g: { kcal: 11, protein: 0.5, carb: 1.8, fat: 0.4, fibre: 0.3, sugar: 1.3, sodium: 2643 }
   role: sauce
   serving: 10
-  names: { en: tabasco | hot pepper sauce | louisiana hot sauce | cayenne pepper sauce | cholula | valentina | frank's red hot | texas pete | crystal hot sauce | tapatio | el yucateco | franks hot sauce | red hot sauce | redhot | truff sauce | pepper vinegar | pepper mash | chili water | fire sauce | diablo sauce | inferno sauce | atomic sauce | suicide sauce | ghost sauce | naga sauce, es: salsa picante, fr: sauce piquante, pt: molho de pimenta, pl: ostry sos | sos chilli, ru: табаско | острый соус | тобаско, bg: лют сос, tr: acı sos, ar: شطة | صوص حار | تاباسكو | هوت صوص | بسباس | معبوج, zh: 辣椒仔 | 辣椒酱 | 酸辣酱 | 辣酱, ja: タバスコ, ko: 핫소스, id: saus sambal | saos sambal | saos cabe | saus cabai | saus pedas | saos pedas | saos sambel | saus cabe, ms: sos cili | sos pedas, he: טבסקו | רוטב חריף | חריף אדום | חריף ירוק | חריף הבית | הוט סוס, el: ταμπάσκο, uk: табаско | тобаско, cs: chilli omáčka }
+  names: { en: tabasco | hot pepper sauce | louisiana hot sauce | cayenne pepper sauce | cholula | valentina | frank's red hot | texas pete | crystal hot sauce | tapatio | el yucateco | franks hot sauce | red hot sauce | redhot | truff sauce | pepper vinegar | pepper mash | chili water | fire sauce | diablo sauce | inferno sauce | atomic sauce | suicide sauce | ghost sauce | naga sauce, es: salsa picante, fr: sauce piquante, pt: molho de pimenta, pl: ostry sos | sos chilli, ru: табаско | острый соус | тобаско, bg: лют сос, tr: acı sos, ar: شطة | صوص حار | تاباسكو | هوت صوص | بسباس | معبوج, zh: 辣椒仔 | 辣椒酱 | 酸辣酱 | 辣酱, ja: タバスコ, ko: 핫소스, id: saus sambal | saos sambal | saos cabe | saus cabai | saus pedas | saos pedas | saos sambel | saus cabe, ms: sos cili | sos pedas, he: טבסקו | רוטב חריף | חריף אדום | חריף ירוק | חריף הבית | הוט סוס, el: ταμπάσκο, uk: табаско | тобаско, cs: chilli omáčka, hi: चिली सॉस | हॉट सॉस | ठेचा }
 
 sriracha:
   is: chili
@@ -254,7 +254,7 @@ chutney:
   tags: [sugar]
   role: sauce
   serving: 25
-  names: { en: chatni | fruit chutney, cs: čatní, ru: чатни, uk: чатні, bg: чътни, el: τσάτνεϊ, ar: تشاتني, he: צ'אטני, hi: चटनी, ja: チャツネ, ko: 처트니, tr: çatni }
+  names: { en: chatni | fruit chutney, cs: čatní, ru: чатни, uk: чатні, bg: чътни, el: τσάτνεϊ, ar: تشاتني, he: צ'אטני, hi: चटनी | लौंजी, ja: チャツネ, ko: 처트니, tr: çatni }
 
 yeast extract:
   is: yeast
@@ -270,7 +270,7 @@ vinegar:
   per100g: { kcal: 18, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   role: seasoning
   serving: 10
-  names: { en: white vinegar | distilled vinegar | spirit vinegar | cane vinegar | coconut vinegar | palm vinegar, es: vinagre, fr: vinaigre, it: aceto, de: essig, pt: vinagre, nl: azijn, sv: vinäger | ättika | ättiksprit, pl: ocet | occie, cs: ocet | octem | octa, ru: уксус, uk: оцет, bg: оцет, el: ξίδι | ξύδι, tr: sirke, ar: خل, he: חומץ, hi: सिरका, th: น้ำส้มสายชู, vi: giấm | dấm | mẻ, id: cuka | cuko | kuah cuko, ms: cuka, zh: 醋 | 白醋, ja: 酢 | ビネガー, ko: 식초 | 홍초 | 감식초 }
+  names: { en: white vinegar | distilled vinegar | spirit vinegar | cane vinegar | coconut vinegar | palm vinegar, es: vinagre, fr: vinaigre, it: aceto, de: essig, pt: vinagre, nl: azijn, sv: vinäger | ättika | ättiksprit, pl: ocet | occie, cs: ocet | octem | octa, ru: уксус, uk: оцет, bg: оцет, el: ξίδι | ξύδι, tr: sirke, ar: خل, he: חומץ, hi: सिरका | विनेगर, th: น้ำส้มสายชู, vi: giấm | dấm | mẻ, id: cuka | cuko | kuah cuko, ms: cuka, zh: 醋 | 白醋, ja: 酢 | ビネガー, ko: 식초 | 홍초 | 감식초 }
 
 balsamic vinegar:
   is: vinegar
@@ -400,7 +400,7 @@ baking soda:
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 27360 }
   role: seasoning
   serving: 1
-  names: { en: bicarbonate of soda | sodium bicarbonate | lye water | kansui, es: bicarbonato, ru: пищевая сода, cs: jedlá soda, pl: soda oczyszczona, sv: bikarbonat }
+  names: { en: bicarbonate of soda | sodium bicarbonate | lye water | kansui, es: bicarbonato, ru: пищевая сода, cs: jedlá soda, pl: soda oczyszczona, sv: bikarbonat, hi: बेकिंग सोडा }
 
 cream of tartar:
   usda: 175041

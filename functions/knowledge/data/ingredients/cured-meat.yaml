@@ -318,7 +318,7 @@ sucuk:
   per100g: { kcal: 261, protein: 12.6, carb: 1.9, fat: 22.2, fibre: 0, sugar: 1.5, sodium: 1140 }
   tags: [processed]
   serving: 50
-  names: { en: sujuk | soujouk | sojouk | sudzuk | turkish sausage, de: knoblauchwurst, ru: суджук, bg: суджук, el: σουτζούκι, tr: sucuk | sucuklu | sucuğu, ar: سجق, he: סוג'וק, uk: суджук, cs: sudžuk, pl: sudżuk }
+  names: { en: sujuk | soujouk | sojouk | sudzuk | turkish sausage | sojok | sujok, de: knoblauchwurst, ru: суджук, bg: суджук, el: σουτζούκι, tr: sucuk | sucuklu | sucuğu, ar: سجق, he: סוג'וק, uk: суджук, cs: sudžuk, pl: sudżuk }
 
 chinese sausage:
   is: sausage

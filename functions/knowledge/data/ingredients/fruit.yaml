@@ -23,7 +23,7 @@ candied fruit:
   sometimes: [sulphites]
   tags: [sugar]
   serving: 15
-  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, he: פירות מסוכרים, tr: meyve şekerlemesi, uk: цукати, bg: захаросани плодове, cs: kandované ovoce, pl: kandyzowane owoce, sv: suckat }
+  names: { en: candied peel | mixed peel | glacé fruit | tutti frutti | tutty fruity | tuti fruity | tutti fruity | tooty fruity | murabba, es: fruta confitada, fr: fruits confits, it: canditi | scorzette candite | scorzette, de: orangeat | zitronat, pt: frutas cristalizadas, ru: цукаты, el: γλυκό του κουταλιού | γλυκό κουταλιού, zh: 蜜饯 | 杏脯, he: פירות מסוכרים, tr: meyve şekerlemesi, uk: цукати, bg: захаросани плодове, cs: kandované ovoce, pl: kandyzowane owoce, sv: suckat, hi: टूटी फ्रूटी | मुरब्बा }
 
 berry:
   is: fruit
@@ -37,7 +37,7 @@ tropical fruit:
   usda: 63100100
   nearest: true
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance | cocona | camu camu | aguaje | borojó | corozo | feijoa, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba | siriguela | cagaita | araçá | uvaia | cambuci | jenipapo | bacaba | pitomba | jambo | butiá | guabiroba | grumixama | uxi | cajarana | ingá | jamelão, hi: जामुन, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일, ja: アセロラ, he: פירות טרופיים, ar: فواكه استوائية, tr: tropikal meyve, uk: фейхоа }
+  names: { en: exotic fruit | snake fruit | salak | langsat | june plum | lulo | tamarillo | acerola | jamun | palm seed | attap seed | toddy palm | camu camu | baobab, es: frutas tropicales | lulo | naranjilla | curuba | tomate de árbol | nance | cocona | camu camu | aguaje | borojó | corozo | feijoa, fr: fruits exotiques, pt: acerola | cajá | umbu | jabuticaba | pitanga | seriguela | bacuri | taperebá | murici | mangaba | pequi | buriti | tucumã | jaboticaba | siriguela | cagaita | araçá | uvaia | cambuci | jenipapo | bacaba | pitomba | jambo | butiá | guabiroba | grumixama | uxi | cajarana | ingá | jamelão, hi: जामुन | बेल | कोकम | फालसा, th: ลองกอง | สละ | ลูกตาล | ลูกชิด | กระท้อน | ระกำ | มะยม | มะปราง | มะยงชิด | มะดัน | ตะลิงปลิง, vi: vú sữa | sấu | bòn bon | gấc | dâu da | thanh trà | chùm ruột | thốt nốt | hạt đác | me rừng | sơ ri | trái vải rừng | quách, id: salak | kolang-kaling | duku | terong belanda | timun suri, ms: ciku, zh: 黄皮 | 油柑 | 海底椰, ko: 열대과일, ja: アセロラ, he: פירות טרופיים, ar: فواكه استوائية, tr: tropikal meyve, uk: фейхоа }
 
 citrus:
   is: fruit
@@ -94,7 +94,7 @@ apricot:
   per100g: { kcal: 48, protein: 1.4, carb: 11.1, fat: 0.4, fibre: 2, sugar: 9.2, sodium: 1 }
   tags: [fodmap]
   serving: 60
-  names: { en: khubani, es: albaricoque | damasco | chabacano, fr: abricot, it: albicocca | albicocche, de: aprikose | marille | marillen | aprikosen, pt: damasco | alperce, nl: abrikoos | abrikozen, sv: aprikos, pl: morela | morelowy, cs: meruňka | meruňkový, ru: абрикос | абрикосовый, uk: абрикос, bg: кайсия, el: βερίκοκο | βερύκοκκο, tr: kayısı, ar: مشمش | قمر الدين, he: משמש, hi: खुबानी, th: แอปริคอต, vi: mơ, id: aprikot, ms: aprikot, zh: 杏 | 杏子, ja: あんず | アプリコット | 杏, ko: 살구 }
+  names: { en: khubani, es: albaricoque | damasco | chabacano, fr: abricot, it: albicocca | albicocche, de: aprikose | marille | marillen | aprikosen, pt: damasco | alperce, nl: abrikoos | abrikozen, sv: aprikos, pl: morela | morelowy, cs: meruňka | meruňkový, ru: абрикос | абрикосовый, uk: абрикос, bg: кайсия, el: βερίκοκο | βερύκοκκο, tr: kayısı, ar: مشمش | قمر الدين, he: משמש, hi: खुबानी | ज़र्दालू, th: แอปริคอต, vi: mơ, id: aprikot, ms: aprikot, zh: 杏 | 杏子, ja: あんず | アプリコット | 杏, ko: 살구 }
 
 dried apricot:
   is: apricot
@@ -157,7 +157,7 @@ grape:
   usda: 174683
   per100g: { kcal: 69, protein: 0.7, carb: 18.1, fat: 0.2, fibre: 0.9, sugar: 15.5, sodium: 2 }
   serving: 60
-  names: { en: muscat grape | concord grape | shine muscat | verjus | angoor | angoori | muscadine | scuppernong | concord | champagne grape | verjuice | cotton candy grape, es: uva | uvas, fr: raisin, it: uva, de: traube | trauben | weintrauben, pt: uva, nl: druif | druiven, sv: vindruvor | druvor, pl: winogrona, cs: hrozny | hroznové víno | hrozen, ru: виноград | виноградный, uk: виноград, bg: грозде, el: σταφύλι, tr: üzüm | koruk, ar: عنب | حصرم, he: ענבים, hi: अंगूर, th: องุ่น, vi: nho, id: anggur, ms: anggur, zh: 葡萄 | 提子 | 青提, ja: ぶどう | ブドウ | 葡萄 | グレープ | マスカット | 巨峰, ko: 포도 | 청포도 | 샤인머스캣 | 거봉 | 샤인머스켓 | 적포도 | 캠벨 | 머루 | 사인머스켓 | 캠벨포도 }
+  names: { en: muscat grape | concord grape | shine muscat | verjus | angoor | angoori | muscadine | scuppernong | concord | champagne grape | verjuice | cotton candy grape, es: uva | uvas, fr: raisin, it: uva, de: traube | trauben | weintrauben, pt: uva, nl: druif | druiven, sv: vindruvor | druvor, pl: winogrona, cs: hrozny | hroznové víno | hrozen, ru: виноград | виноградный, uk: виноград, bg: грозде, el: σταφύλι, tr: üzüm | koruk, ar: عنب | حصرم, he: ענבים, hi: अंगूर | ग्रेप, th: องุ่น, vi: nho, id: anggur, ms: anggur, zh: 葡萄 | 提子 | 青提, ja: ぶどう | ブドウ | 葡萄 | グレープ | マスカット | 巨峰, ko: 포도 | 청포도 | 샤인머스캣 | 거봉 | 샤인머스켓 | 적포도 | 캠벨 | 머루 | 사인머스켓 | 캠벨포도 }
 
 raisin:
   is: grape
@@ -167,7 +167,7 @@ raisin:
   tags: [fodmap]
   role: topping
   serving: 18
-  names: { en: sultana | currant | golden raisin | kishmish, es: pasas | uvas pasas, fr: raisins secs, it: uvetta | uva passa | uva sultanina, de: rosine | rosinen | sultaninen, pt: passas | uva-passa, nl: rozijn | rozijnen | krenten | boerenjongens, sv: russin | romrussin, pl: rodzynki, cs: rozinky, ru: изюм, uk: родзинки | кишмиш, bg: стафиди, el: σταφίδες | σουλτανίνα, tr: kuru üzüm | kuş üzümü, ar: زبيب, he: צימוקים, hi: किशमिश, th: ลูกเกด | เรซิ่น, vi: nho khô, id: kismis, ms: kismis, zh: 葡萄干 | 提子干, ja: レーズン | 干しぶどう, ko: 건포도 }
+  names: { en: sultana | currant | golden raisin | kishmish, es: pasas | uvas pasas, fr: raisins secs, it: uvetta | uva passa | uva sultanina, de: rosine | rosinen | sultaninen, pt: passas | uva-passa, nl: rozijn | rozijnen | krenten | boerenjongens, sv: russin | romrussin, pl: rodzynki, cs: rozinky, ru: изюм, uk: родзинки | кишмиш, bg: стафиди, el: σταφίδες | σουλτανίνα, tr: kuru üzüm | kuş üzümü, ar: زبيب, he: צימוקים, hi: किशमिश | मुनक्का, th: ลูกเกด | เรซิ่น, vi: nho khô, id: kismis, ms: kismis, zh: 葡萄干 | 提子干, ja: レーズン | 干しぶどう, ko: 건포도 }
 
 strawberry:
   is: berry
@@ -269,7 +269,7 @@ mulberry:
   usda: 169913
   per100g: { kcal: 43, protein: 1.4, carb: 9.8, fat: 0.4, fibre: 1.7, sugar: 8.1, sodium: 10 }
   serving: 40
-  names: { it: gelsi, tr: dut | karadut, vi: dâu tằm, zh: 桑葚 | 桑椹, ko: 오디, ru: шелковица, he: תות עץ, th: มัลเบอร์รี่ | มัลเบอรี่ | ลูกหม่อน, uk: шовковиця, bg: черница, cs: moruše, pl: morwa }
+  names: { it: gelsi, tr: dut | karadut, vi: dâu tằm, zh: 桑葚 | 桑椹, ko: 오디, ru: шелковица, he: תות עץ, th: มัลเบอร์รี่ | มัลเบอรี่ | ลูกหม่อน, uk: шовковиця, bg: черница, cs: moruše, pl: morwa, hi: शहतूत }
 
 cloudberry:
   is: berry
@@ -317,7 +317,7 @@ lemon:
   per100g: { kcal: 29, protein: 1.1, carb: 9.3, fat: 0.3, fibre: 2.8, sugar: 2.5, sodium: 2 }
   role: seasoning
   serving: 15
-  names: { en: lemony | meyer lemon | lemon wedge | limone | nimbu | amalfi lemon | sorrento lemon | lemon wheel | lemon twist | lemon oil, es: limón, fr: citron | citronné, it: limone, de: zitrone | zitronen, pt: limão | limão siciliano, nl: citroen, sv: citron, pl: cytryna | cytrynowy, cs: citron | citronový, ru: лимон | лимонный, uk: лимон | лимонний, bg: лимон | лимонов, el: λεμόνι | λεμονάτο | λεμονιού, tr: limon | limonlu, ar: ليمون, he: לימון | למון, hi: नींबू | लेमन | नीबू, th: เลมอน | เลม่อน, vi: chanh vàng, id: lemon, ms: lemon, zh: 柠檬 | 柠 | 西柠, ja: レモン | 檸檬, ko: 레몬 }
+  names: { en: lemony | meyer lemon | lemon wedge | limone | nimbu | amalfi lemon | sorrento lemon | lemon wheel | lemon twist | lemon oil, es: limón, fr: citron | citronné, it: limone, de: zitrone | zitronen, pt: limão | limão siciliano, nl: citroen, sv: citron, pl: cytryna | cytrynowy, cs: citron | citronový, ru: лимон | лимонный, uk: лимон | лимонний, bg: лимон | лимонов, el: λεμόνι | λεμονάτο | λεμονιού, tr: limon | limonlu, ar: ليمون, he: לימון | למון, hi: नींबू | लेमन | नीबू | लिंबू, th: เลมอน | เลม่อน, vi: chanh vàng, id: lemon, ms: lemon, zh: 柠檬 | 柠 | 西柠, ja: レモン | 檸檬, ko: 레몬 }
 
 lemon juice:
   is: lemon
@@ -367,7 +367,7 @@ orange:
   usda: 169097
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 70
-  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים | תפוז דם | אורנג', hi: संतरा | ऑरेंज | मौसंबी, th: ส้ม | ส้มเช้ง | ส้มซ่า, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
+  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange | mosambi | mousambi | mausambi | musambi | mausami, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים | תפוז דם | אורנג', hi: संतरा | ऑरेंज | मौसंबी | मौसमी जूस | नारंगी, th: ส้ม | ส้มเช้ง | ส้มซ่า, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
 
 orange zest:
   is: orange
@@ -436,7 +436,7 @@ mango:
   usda: 169910
   per100g: { kcal: 60, protein: 0.8, carb: 15, fat: 0.4, fibre: 1.6, sugar: 13.7, sodium: 1 }
   tags: [fodmap]
-  names: { en: mangoes | alphonso | aam, es: mango, fr: mangue, it: mango, de: mango, pt: manga, nl: mango, sv: mango, pl: mango, cs: mango | mangový, ru: манго | манговый, uk: манго, bg: манго, el: μάνγκο, tr: mango, ar: مانجو | مانجا | مانغو, he: מנגו, hi: आम | मैंगो | आमरस, th: มะม่วง | แมงโก้, vi: xoài | xoài keo | xoài cát | xoài non, id: mangga, ms: mangga | mempelam, zh: 芒果 | 芒, ja: マンゴー, ko: 망고 | 애플망고 }
+  names: { en: mangoes | alphonso | aam, es: mango, fr: mangue, it: mango, de: mango, pt: manga, nl: mango, sv: mango, pl: mango, cs: mango | mangový, ru: манго | манговый, uk: манго, bg: манго, el: μάνγκο, tr: mango, ar: مانجو | مانجا | مانغو, he: מנגו, hi: आम | मैंगो | आमरस | हापुस | अल्फांसो | आंबा, th: มะม่วง | แมงโก้, vi: xoài | xoài keo | xoài cát | xoài non, id: mangga, ms: mangga | mempelam, zh: 芒果 | 芒, ja: マンゴー, ko: 망고 | 애플망고 }
 
 green mango:
   is: mango
@@ -450,14 +450,14 @@ pineapple:
   usda: 169124
   per100g: { kcal: 50, protein: 0.5, carb: 13.1, fat: 0.1, fibre: 1.4, sugar: 9.9, sodium: 1 }
   serving: 60
-  names: { en: ananas | piña | sapparod | sapparot | saparod | supparod, es: piña | ananá, fr: ananas, it: ananas, de: ananas, pt: abacaxi | ananás, nl: ananas, sv: ananas, pl: ananas, cs: ananas, ru: ананас | ананасовый, uk: ананас, bg: ананас | хавай | хавайски, el: ανανάς, tr: ananas, ar: أناناس, he: אננס, hi: अनानास | पाइनएप्पल | पाइनेपल, th: สับปะรด | สัปปะรด, vi: dứa | khóm | trái thơm | thơm, id: nanas, ms: nanas | nenas, zh: 菠萝 | 凤梨 | 黄梨 | 菠罗 | 波萝, ja: パイナップル | パイン, ko: 파인애플 | 파인 | 하와이안 }
+  names: { en: ananas | piña | sapparod | sapparot | saparod | supparod, es: piña | ananá, fr: ananas, it: ananas, de: ananas, pt: abacaxi | ananás, nl: ananas, sv: ananas, pl: ananas, cs: ananas, ru: ананас | ананасовый, uk: ананас, bg: ананас | хавай | хавайски, el: ανανάς, tr: ananas, ar: أناناس, he: אננס, hi: अनानास | पाइनएप्पल | पाइनेपल | अन्नानास | पायनापल, th: สับปะรด | สัปปะรด, vi: dứa | khóm | trái thơm | thơm, id: nanas, ms: nanas | nenas, zh: 菠萝 | 凤梨 | 黄梨 | 菠罗 | 波萝, ja: パイナップル | パイン, ko: 파인애플 | 파인 | 하와이안 }
 
 papaya:
   is: fruit
   usda: 169926
   per100g: { kcal: 43, protein: 0.5, carb: 10.8, fat: 0.3, fibre: 1.7, sugar: 7.8, sodium: 8 }
   serving: 100
-  names: { en: pawpaw | papaw, es: papaya | lechosa, fr: papaye, it: papaya, de: papaya, pt: mamão | papaia, nl: papaja, sv: papaya, pl: papaja, cs: papája, ru: папайя, uk: папая, bg: папая, el: παπάγια, tr: papaya, ar: بابايا, he: פפאיה | פאפאיה, hi: पपीता, th: มะละกอ, vi: đu đủ, id: pepaya | kates, ms: betik, zh: 木瓜, ja: パパイヤ, ko: 파파야 }
+  names: { en: pawpaw | papaw | pappaya, es: papaya | lechosa, fr: papaye, it: papaya, de: papaya, pt: mamão | papaia, nl: papaja, sv: papaya, pl: papaja, cs: papája, ru: папайя, uk: папая, bg: папая, el: παπάγια, tr: papaya, ar: بابايا, he: פפאיה | פאפאיה, hi: पपीता, th: มะละกอ, vi: đu đủ, id: pepaya | kates, ms: betik, zh: 木瓜, ja: パパイヤ, ko: 파파야 }
 
 passion fruit:
   is: fruit
@@ -471,7 +471,7 @@ guava:
   usda: 173044
   per100g: { kcal: 68, protein: 2.6, carb: 14.3, fat: 1, fibre: 5.4, sugar: 8.9, sodium: 2 }
   serving: 60
-  names: { en: guayaba | feijoa | amrood, es: guayaba, fr: goyave, it: guava, de: guave, pt: goiaba, nl: guave, sv: guava, pl: gujawa, cs: kvajáva, ru: гуава | фейхоа, uk: гуава, bg: гуава, el: γκουάβα, tr: guava, ar: جوافة, he: גויאבה, hi: अमरूद, th: ฝรั่งสด | น้ำฝรั่ง | ฝรั่ง, vi: ổi, id: jambu, ms: jambu, zh: 番石榴 | 芭乐, ja: グアバ, ko: 구아바 }
+  names: { en: guayaba | feijoa | amrood, es: guayaba, fr: goyave, it: guava, de: guave, pt: goiaba, nl: guave, sv: guava, pl: gujawa, cs: kvajáva, ru: гуава | фейхоа, uk: гуава, bg: гуава, el: γκουάβα, tr: guava, ar: جوافة, he: גויאבה, hi: अमरूद | ग्वावा, th: ฝรั่งสด | น้ำฝรั่ง | ฝรั่ง, vi: ổi, id: jambu, ms: jambu, zh: 番石榴 | 芭乐, ja: グアバ, ko: 구아바 }
 
 kiwi:
   is: fruit
@@ -493,7 +493,7 @@ watermelon:
   per100g: { kcal: 30, protein: 0.6, carb: 7.6, fat: 0.2, fibre: 0.4, sugar: 6.2, sodium: 1 }
   tags: [fodmap]
   serving: 150
-  names: { en: water melon | tarbooz, es: sandía, fr: pastèque, it: anguria | cocomero, de: wassermelone, pt: melancia, nl: watermeloen, sv: vattenmelon, pl: arbuz, cs: vodní meloun, ru: арбуз, uk: кавун, bg: диня, el: καρπούζι, tr: karpuz, ar: بطيخ | حبحب | رقي | دلاح | دلاع, he: אבטיח, hi: तरबूज, th: แตงโม, vi: dưa hấu, id: semangka, ms: tembikai, zh: 西瓜, ja: スイカ | すいか | 西瓜, ko: 수박 }
+  names: { en: water melon | tarbooz, es: sandía, fr: pastèque, it: anguria | cocomero, de: wassermelone, pt: melancia, nl: watermeloen, sv: vattenmelon, pl: arbuz, cs: vodní meloun, ru: арбуз, uk: кавун, bg: диня, el: καρπούζι, tr: karpuz, ar: بطيخ | حبحب | رقي | دلاح | دلاع, he: אבטיח, hi: तरबूज | वाटरमेलन | तरबूज़ा, th: แตงโม, vi: dưa hấu, id: semangka, ms: tembikai, zh: 西瓜, ja: スイカ | すいか | 西瓜, ko: 수박 }
 
 fig:
   is: fruit
@@ -501,7 +501,7 @@ fig:
   per100g: { kcal: 74, protein: 0.8, carb: 19.2, fat: 0.3, fibre: 2.9, sugar: 16.3, sodium: 1 }
   tags: [fodmap]
   serving: 50
-  names: { en: anjeer | mission fig, es: higo | breva, fr: figue, it: fico | fichi, de: feige | feigen, pt: figo, nl: vijg | vijgen, sv: fikon, pl: figa | figowy, cs: fík | fíky, ru: инжир, uk: інжир, bg: смокиня, el: σύκο, tr: incir, ar: تين, he: תאנה | תאנים, hi: अंजीर, th: มะเดื่อ, vi: quả sung | sung, id: buah ara, ms: buah tin, zh: 无花果, ja: いちじく | イチジク | 無花果, ko: 무화과 }
+  names: { en: anjeer | mission fig | anjir, es: higo | breva, fr: figue, it: fico | fichi, de: feige | feigen, pt: figo, nl: vijg | vijgen, sv: fikon, pl: figa | figowy, cs: fík | fíky, ru: инжир, uk: інжир, bg: смокиня, el: σύκο, tr: incir, ar: تين, he: תאנה | תאנים, hi: अंजीर, th: มะเดื่อ, vi: quả sung | sung, id: buah ara, ms: buah tin, zh: 无花果, ja: いちじく | イチジク | 無花果, ko: 무화과 }
 
 date:
   is: fruit
@@ -509,14 +509,14 @@ date:
   per100g: { kcal: 277, protein: 1.8, carb: 75, fat: 0.2, fibre: 6.7, sugar: 66.5, sodium: 1 }
   tags: [fodmap]
   serving: 30
-  names: { en: medjool | medjool date | khajur | date paste, es: dátil | dátiles, fr: datte, it: dattero | datteri, de: dattel | datteln, pt: tâmara, nl: dadel | medjouldadel, sv: dadel | dadlar, pl: daktyl | daktyle, cs: datle, ru: финик | финики, uk: фінік, bg: фурма | фурми, el: χουρμάς, tr: hurma, ar: تمر | رطب | بلح | عجوة | تمور, he: תמר | תמרים | מג'הול, hi: खजूर, th: อินทผลัม | อินทผาลัม, vi: chà là, id: kurma, ms: kurma | buah kurma, zh: 椰枣, ja: デーツ, ko: 대추야자 }
+  names: { en: medjool | medjool date | khajur | date paste | khajoor, es: dátil | dátiles, fr: datte, it: dattero | datteri, de: dattel | datteln, pt: tâmara, nl: dadel | medjouldadel, sv: dadel | dadlar, pl: daktyl | daktyle, cs: datle, ru: финик | финики, uk: фінік, bg: фурма | фурми, el: χουρμάς, tr: hurma, ar: تمر | رطب | بلح | عجوة | تمور, he: תמר | תמרים | מג'הול, hi: खजूर | छुहारा | खारक, th: อินทผลัม | อินทผาลัม, vi: chà là, id: kurma, ms: kurma | buah kurma, zh: 椰枣, ja: デーツ, ko: 대추야자 }
 
 jujube:
   is: fruit
   usda: 168152
   per100g: { kcal: 281, protein: 4.7, carb: 72.5, fat: 0.5, fibre: 6, sugar: 0, sodium: 5 }
   serving: 15
-  names: { en: red date | chinese date, th: พุทรา, vi: táo đỏ | táo tàu, zh: 红枣 | 枣 | 大枣 | 枣泥, ja: なつめ, ko: 대추, tr: hünnap }
+  names: { en: red date | chinese date, th: พุทรา, vi: táo đỏ | táo tàu, zh: 红枣 | 枣 | 大枣 | 枣泥, ja: なつめ, ko: 대추, tr: hünnap, hi: बेर }
 
 pomegranate:
   is: fruit
@@ -620,7 +620,7 @@ sapodilla:
   is: fruit
   usda: 167759
   per100g: { kcal: 83, protein: 0.4, carb: 20, fat: 1.1, fibre: 5.3, sugar: 0, sodium: 12 }
-  names: { en: chikoo | sapote | mamey | lucuma, es: mamey | zapote | lúcuma, hi: चीकू, vi: sapoche | hồng xiêm | sa pô chê | sapô | sabôchê, id: sawo, pt: sapoti }
+  names: { en: chikoo | sapote | mamey | lucuma | sapota | chikku | chickoo | chiku, es: mamey | zapote | lúcuma, hi: चीकू, vi: sapoche | hồng xiêm | sa pô chê | sapô | sabôchê, id: sawo, pt: sapoti }
 
 eggfruit:
   is: fruit

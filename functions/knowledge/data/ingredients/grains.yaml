@@ -26,7 +26,7 @@ wheat:
   tags: [fodmap]
   role: starch
   serving: 40
-  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro | grano arso | senatore cappelli | tumminia | timilia | saragolla | russello | perciasacchi | poolish | cuccia | biga | solina, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete | vetekärnor, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний | артек, bg: пшеница | пшеничен | жито | грухана пшеница, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday | ruşeym | gendime, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
+  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro | grano arso | senatore cappelli | tumminia | timilia | saragolla | russello | perciasacchi | poolish | cuccia | biga | solina, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete | vetekärnor, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний | артек, bg: пшеница | пшеничен | жито | грухана пшеница, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday | ruşeym | gendime, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ | व्हीट | गहू, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
 
 wheat flour:
   is: wheat
@@ -41,7 +41,7 @@ whole wheat flour:
   usda: 168893
   per100g: { kcal: 340, protein: 13.2, carb: 72, fat: 2.5, fibre: 10.7, sugar: 0.4, sodium: 2 }
   serving: 30
-  names: { en: whole wheat | wholewheat | wholemeal | wholemeal flour | atta | graham flour | aata, es: harina integral | trigo integral, fr: farine complète | blé complet, it: farina integrale, de: vollkorn | vollkornmehl, pt: farinha integral, nl: volkoren, sv: fullkorn | grahamsmjöl, pl: mąka pełnoziarnista | pełnoziarnisty | razowy, cs: celozrnný, ru: цельнозерновой, uk: цільнозерновий, bg: пълнозърнест, el: ολικής άλεσης | ολικής, tr: tam buğday | kepekli, ar: قمح كامل | دقيق أسمر | دقيق بر, he: קמח מלא | חיטה מלאה, hi: आटा, th: โฮลวีต, vi: bột mì nguyên cám, id: gandum utuh, ms: gandum penuh, zh: 全麦, ja: 全粒粉, ko: 통밀 }
+  names: { en: whole wheat | wholewheat | wholemeal | wholemeal flour | atta | graham flour | aata, es: harina integral | trigo integral, fr: farine complète | blé complet, it: farina integrale, de: vollkorn | vollkornmehl, pt: farinha integral, nl: volkoren, sv: fullkorn | grahamsmjöl, pl: mąka pełnoziarnista | pełnoziarnisty | razowy, cs: celozrnný, ru: цельнозерновой, uk: цільнозерновий, bg: пълнозърнест, el: ολικής άλεσης | ολικής, tr: tam buğday | kepekli, ar: قمح كامل | دقيق أسمر | دقيق بر, he: קמח מלא | חיטה מלאה, hi: आटा | गेहूं का आटा | होल व्हीट, th: โฮลวีต, vi: bột mì nguyên cám, id: gandum utuh, ms: gandum penuh, zh: 全麦, ja: 全粒粉, ko: 통밀 }
 
 semolina:
   is: wheat
@@ -156,7 +156,7 @@ cornflakes:
   tags: [grain, refined, sugar]
   role: topping
   serving: 30
-  names: { en: corn flakes | frosted flakes, es: hojuelas de maíz, pt: sucrilhos | flocos de milho, pl: płatki kukurydziane, ru: кукурузные хлопья, bg: корнфлейкс, tr: mısır gevreği, ja: コーンフレーク, ko: 콘플레이크 | 콘푸로스트, cs: kukuřičné lupínky | kukuřičných lupíncích, he: קורנפלקס, ar: كورن فليكس, el: κορν φλέικς, uk: кукурудзяні пластівці, th: คอนเฟลค, zh: 玉米脆片 }
+  names: { en: corn flakes | frosted flakes, es: hojuelas de maíz, pt: sucrilhos | flocos de milho, pl: płatki kukurydziane, ru: кукурузные хлопья, bg: корнфлейкс, tr: mısır gevreği, ja: コーンフレーク, ko: 콘플레이크 | 콘푸로스트, cs: kukuřičné lupínky | kukuřičných lupíncích, he: קורנפלקס, ar: كورن فليكس, el: κορν φλέικς, uk: кукурудзяні пластівці, th: คอนเฟลค, zh: 玉米脆片, hi: कॉर्नफ्लेक्स }
 
 wheat cereal:
   is: wheat
@@ -232,14 +232,14 @@ rice:
   tags: [grain]
   role: starch
   serving: 180
-  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz | arroz malandro | arroz malandrinho, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый | девзира | рис лазер, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo | osmancık, ar: أرز | رز | تمن | عيش أبيض | رايس, he: אורז | רייס, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า | ไรซ์, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput | ns, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad | ofada | ofada rice }
+  names: { es: arroz | arroces, fr: riz, it: riso, de: reis, pt: arroz | arroz malandro | arroz malandrinho, nl: rijst, sv: ris, pl: ryż | ryżowy, cs: rýže | rýžový | rýží, ru: рис | рисовый | девзира | рис лазер, uk: рис | рисовий, bg: ориз | оризов, el: ρύζι | ρυζιού, tr: pirinç | baldo | osmancık, ar: أرز | رز | تمن | عيش أبيض | رايس, he: אורז | רייס, hi: चावल | राइस | भात | राईस, th: ข้าว | ข้าวสวย | ข้าวเปล่า | ไรซ์, vi: cơm | gạo | cơm trắng | cơm thêm | cơm nắm | tấm, id: nasi | beras | nasi putih | sego | nasi hangat | nasi daun jeruk | nasi jeruk | nasgit | nasput | ns, ms: nasi | beras | nasi putih | nasi kosong | nasi tambah, zh: 米 | 大米 | 饭 | 丝苗 | 白饭 | 五常大米 | 越光米, ja: 米 | ライス | 飯 | めし | ごはん | 御飯 | 白飯 | 銀しゃり | コシヒカリ, ko: 쌀 | 밥 | 라이스 | 백미밥 | 쌀밥 | 흰밥 | 공기밥 | 공깃밥 | 햇반 | 칼슘쌀 | 강화미 | 클로렐라밥 | 강황밥 | 강황쌀밥 | 홍국쌀밥 | 홍국밥 | 쌀눈 | 멥쌀 | 쌀뜨물, en: carolina gold rice | middlins | rice grits | charleston gold | popcorn rice | acquerello | vialone nano | calasparra | texmati | jazzmen | khao suay | kao suay | khao suai | khao | sadam | annam | bhaat | riz abyad | ofada | ofada rice | chaval | choru | bhath | usna }
 
 white rice:
   is: rice
   usda: 168878
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
   tags: [refined]
-  names: { en: long-grain rice | broken rice | chawal | gohan, de: langkornreis, zh: 白米, ja: 白米, ko: 백미, nl: nasi poetih, he: אורז לבן, ar: أرز أبيض | رز أبيض, ru: белый рис }
+  names: { en: long-grain rice | broken rice | chawal | gohan, de: langkornreis, zh: 白米, ja: 白米, ko: 백미, nl: nasi poetih, he: אורז לבן, ar: أرز أبيض | رز أبيض, ru: белый рис, hi: सफेद चावल }
 
 brown rice:
   is: rice
@@ -302,7 +302,7 @@ puffed rice:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: murmura | rice puffs | popped rice | toasted rice | roasted rice powder | toasted rice powder, fr: riz soufflé, it: riso soffiato, de: puffreis, hi: मुरमुरा, th: ข้าวคั่ว, vi: thính, zh: 锅巴 | 米花, ja: おこげ, sv: puffat ris, es: arroz inflado, ru: воздушный рис | рисовые шарики, uk: повітряний рис | рисові кульки, pl: ryż preparowany, cs: burizony }
+  names: { en: murmura | rice puffs | popped rice | toasted rice | roasted rice powder | toasted rice powder, fr: riz soufflé, it: riso soffiato, de: puffreis, hi: मुरमुरा | लाई | परमल, th: ข้าวคั่ว, vi: thính, zh: 锅巴 | 米花, ja: おこげ, sv: puffat ris, es: arroz inflado, ru: воздушный рис | рисовые шарики, uk: повітряний рис | рисові кульки, pl: ryż preparowany, cs: burizony }
 
 flattened rice:
   is: rice
@@ -311,7 +311,7 @@ flattened rice:
   per100g: { kcal: 124, protein: 2.2, carb: 26.8, fat: 0.5, fibre: 0.6, sugar: 0, sodium: 4 }
   tags: [refined]
   serving: 150
-  names: { en: rice flakes | beaten rice | aval | chiura, hi: चिवड़ा, vi: cốm }
+  names: { en: rice flakes | beaten rice | aval | chiura, hi: चिवड़ा | चूड़ा | चिउड़ा, vi: cốm }
 
 rice flour:
   is: rice
@@ -386,7 +386,7 @@ cornstarch:
   tags: [refined]
   role: seasoning
   serving: 6
-  names: { en: corn starch | cornflour | starch | maizena, es: maicena | almidón | fécula, fr: fécule | amidon | maïzena, it: amido, de: speisestärke | maisstärke | stärke, pt: amido de milho | maisena, nl: maïzena | zetmeel, sv: majsstärkelse | maizena, pl: skrobia, cs: škrob, ru: крахмал, uk: крохмаль, bg: нишесте, el: κορν φλάουρ, tr: nişasta, ar: نشا, he: קורנפלור | עמילן | עמילן תירס, hi: कॉर्नफ्लोर, th: แป้งข้าวโพด, vi: bột bắp, id: maizena | tepung maizena, ms: tepung jagung, zh: 淀粉 | 生粉, ja: コーンスターチ | でん粉, ko: 전분 | 녹말 | 녹말가루 }
+  names: { en: corn starch | cornflour | starch | maizena, es: maicena | almidón | fécula, fr: fécule | amidon | maïzena, it: amido, de: speisestärke | maisstärke | stärke, pt: amido de milho | maisena, nl: maïzena | zetmeel, sv: majsstärkelse | maizena, pl: skrobia, cs: škrob, ru: крахмал, uk: крохмаль, bg: нишесте, el: κορν φλάουρ, tr: nişasta, ar: نشا, he: קורנפלור | עמילן | עמילן תירס, hi: कॉर्नफ्लोर | अरारोट, th: แป้งข้าวโพด, vi: bột bắp, id: maizena | tepung maizena, ms: tepung jagung, zh: 淀粉 | 生粉, ja: コーンスターチ | でん粉, ko: 전분 | 녹말 | 녹말가루 }
 
 potato starch:
   is: potato
@@ -487,7 +487,7 @@ millet:
   tags: [grain]
   role: starch
   serving: 150
-  names: { en: bajra | ragi | fonio | finger millet | millet flour | pearl millet | foxtail millet, es: mijo, fr: millet, it: miglio, de: hirse, pt: painço, nl: gierst, sv: hirs, pl: kasza jaglana | jaglany | jaglanka, cs: jáhly | jáhlový, ru: пшено | пшённый | пшёнка, uk: пшоно | пшоняний, bg: просо, el: κεχρί, tr: darı, ar: دخن, he: דוחן, hi: बाजरा | रागी, th: ข้าวฟ่าง, vi: hạt kê | kê, id: jawawut, ms: sekoi, zh: 小米 | 黄米, ja: 粟, ko: 기장 | 차조 | 좁쌀 }
+  names: { en: bajra | ragi | fonio | finger millet | millet flour | pearl millet | foxtail millet | raggi, es: mijo, fr: millet, it: miglio, de: hirse, pt: painço, nl: gierst, sv: hirs, pl: kasza jaglana | jaglany | jaglanka, cs: jáhly | jáhlový, ru: пшено | пшённый | пшёнка, uk: пшоно | пшоняний, bg: просо, el: κεχρί, tr: darı, ar: دخن, he: דוחן, hi: बाजरा | रागी | नाचनी | मंडुआ | समा | सांवा | भगर | मोरधन | कोदो | मिलेट, th: ข้าวฟ่าง, vi: hạt kê | kê, id: jawawut, ms: sekoi, zh: 小米 | 黄米, ja: 粟, ko: 기장 | 차조 | 좁쌀 }
 
 job's tears:
   usda: 170285
@@ -521,7 +521,7 @@ amaranth:
   tags: [grain]
   role: starch
   serving: 80
-  names: { en: rajgira | kiwicha, it: amaranto, es: amaranto, pt: amaranto, ru: амарант, pl: amarantus, cs: amarant, bg: амарант, sv: amarant }
+  names: { en: rajgira | kiwicha, it: amaranto, es: amaranto, pt: amaranto, ru: амарант, pl: amarantus, cs: amarant, bg: амарант, sv: amarant, hi: राजगिरा | रामदाना }
 
 tortilla chips:
   is: corn
@@ -550,7 +550,7 @@ potato chips:
   per100g: { kcal: 532, protein: 6.4, carb: 53.8, fat: 34, fibre: 3.1, sugar: 0.3, sodium: 527 }
   tags: [processed, seedOil]
   serving: 40
-  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky | bramborové lupínky | chipsy, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια | τσιπς, tr: cips, ar: شيبس | تشيبس | رقائق البطاطس, he: תפוצ'יפס, hi: आलू चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 | 칩 | 칩스 }
+  names: { en: crisps | potato crisps | kettle chips | potato sticks, es: patatas chips, fr: croustilles, it: patatine in busta, de: kartoffelchips, pt: batata palha, nl: aardappelchips, sv: potatischips, pl: chipsy, cs: brambůrky | bramborové lupínky | chipsy, ru: чипсы, uk: чіпси, bg: чипс, el: πατατάκια | τσιπς, tr: cips, ar: شيبس | تشيبس | رقائق البطاطس, he: תפוצ'יפס, hi: आलू चिप्स | चिप्स, th: มันฝรั่งแผ่น, vi: khoai tây lát, id: keripik kentang | keripik | kripik | kentang mustofa | mustofa, ms: kerepek kentang, zh: 薯片, ja: ポテトチップス, ko: 감자칩 | 포테이토칩스 | 포테이토칩 | 칩 | 칩스 }
 
 popcorn:
   is: corn

@@ -40,13 +40,13 @@ cilantro:
   is: herb
   usda: 169997
   per100g: { kcal: 23, protein: 2.1, carb: 3.7, fat: 0.5, fibre: 2.8, sugar: 0.9, sodium: 46 }
-  names: { en: coriander | coriander leaf | coriander leaves | fresh coriander | dhania | culantro | chinese parsley | dhaniya, es: cilantro | culantro, fr: coriandre, it: coriandolo, de: koriander, pt: coentro | coentros, nl: koriander, sv: koriander, pl: kolendra, cs: koriandr, ru: кинза | кориандр, uk: кінза | коріандр, bg: кориандър, el: κόλιανδρος, tr: kişniş, ar: كزبرة | قزبر | قصبر, he: כוסברה, hi: धनिया | कोरिएंडर, th: ผักชี | ผักชีฝรั่ง, vi: ngò | rau mùi | ngò gai, id: daun ketumbar, ms: daun ketumbar, zh: 香菜 | 芫荽 | 芫茜 | 香茜, ja: パクチー | コリアンダー | 香菜, ko: 고수 }
+  names: { en: coriander | coriander leaf | coriander leaves | fresh coriander | dhania | culantro | chinese parsley | dhaniya, es: cilantro | culantro, fr: coriandre, it: coriandolo, de: koriander, pt: coentro | coentros, nl: koriander, sv: koriander, pl: kolendra, cs: koriandr, ru: кинза | кориандр, uk: кінза | коріандр, bg: кориандър, el: κόλιανδρος, tr: kişniş, ar: كزبرة | قزبر | قصبر, he: כוסברה, hi: धनिया | कोरिएंडर | कोथिंबीर | हरा धनिया, th: ผักชี | ผักชีฝรั่ง, vi: ngò | rau mùi | ngò gai, id: daun ketumbar, ms: daun ketumbar, zh: 香菜 | 芫荽 | 芫茜 | 香茜, ja: パクチー | コリアンダー | 香菜, ko: 고수 }
 
 mint:
   is: herb
   usda: 173475
   per100g: { kcal: 44, protein: 3.3, carb: 8.4, fat: 0.7, fibre: 6.8, sugar: 0, sodium: 30 }
-  names: { en: peppermint | spearmint | minted | pudina | mint leaves | minty | podina, es: menta | hierbabuena, fr: menthe | mentholé, it: menta | mentuccia, de: minze | minz | pfefferminze | pfefferminz, pt: hortelã | menta, nl: munt, sv: mynta, pl: mięta | miętowy, cs: máta | mátový, ru: мята | мятный, uk: м'ята | м'ятний, bg: мента | джоджен, el: δυόσμος | μέντα, tr: nane | naneli, ar: نعناع | نعنع, he: נענע | מנטה | זוטה | זוטא לבנה, hi: पुदीना | मिंट, th: สะระแหน่ | มิ้นท์ | มิ้นต์ | มินต์, vi: bạc hà | húng lủi, id: daun mint, ms: pudina, zh: 薄荷, ja: ミント, ko: 민트 | 박하 | 페퍼민트 }
+  names: { en: peppermint | spearmint | minted | pudina | mint leaves | minty | podina | pudhina, es: menta | hierbabuena, fr: menthe | mentholé, it: menta | mentuccia, de: minze | minz | pfefferminze | pfefferminz, pt: hortelã | menta, nl: munt, sv: mynta, pl: mięta | miętowy, cs: máta | mátový, ru: мята | мятный, uk: м'ята | м'ятний, bg: мента | джоджен, el: δυόσμος | μέντα, tr: nane | naneli, ar: نعناع | نعنع, he: נענע | מנטה | זוטה | זוטא לבנה, hi: पुदीना | मिंट | पोदीना, th: สะระแหน่ | มิ้นท์ | มิ้นต์ | มินต์, vi: bạc hà | húng lủi, id: daun mint, ms: pudina, zh: 薄荷, ja: ミント, ko: 민트 | 박하 | 페퍼민트 }
 
 dill:
   is: herb
@@ -253,21 +253,21 @@ spice:
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
   role: seasoning
   serving: 2
-  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos | cumaru | puxuri | amburana, nl: specerijen | boemboe, sv: kryddor | pommerans | kryddmix, pl: przyprawy | przyprawy korzenne, cs: koření | směs koření, ru: специи | пряности | приправы | приправа | сванская соль, uk: спеції | прянощі | приправа | хмелі-сунелі, bg: подправки, el: μπαχαρικά | καρυκεύματα | μπαχάρια, tr: baharat | çeşni, ar: بهارات | توابل | تتبيلة | خلطة | متبلة | بهار | بزار | حوائج | أبازير | مبهر, he: תבלינים | ראב | תבלין גריל, hi: मसाले, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
+  names: { en: mixed spices | seasoning | spice mix | spice blend | spice rub | dry rub | spices | rub spice | montreal seasoning | steak seasoning | steak spice | pastrami spice | grains of paradise | long pepper | cubeb | quatre épices | baking spices | warm spices | mulling spices | pickling spice | seasoned salt | seasoning salt | chicken salt | lawry's | bbq rub | bbq spice | memphis rub | adobo seasoning | spicebush | espelette salt, es: especias, fr: épices, it: spezie, de: gewürz | gewürze, pt: especiarias | temperos | cumaru | puxuri | amburana, nl: specerijen | boemboe, sv: kryddor | pommerans | kryddmix, pl: przyprawy | przyprawy korzenne, cs: koření | směs koření, ru: специи | пряности | приправы | приправа | сванская соль, uk: спеції | прянощі | приправа | хмелі-сунелі, bg: подправки, el: μπαχαρικά | καρυκεύματα | μπαχάρια, tr: baharat | çeşni, ar: بهارات | توابل | تتبيلة | خلطة | متبلة | بهار | بزار | حوائج | أبازير | مبهر, he: תבלינים | ראב | תבלין גריל, hi: मसाले | स्पाइस | मसालों | खड़ा मसाला | पंचफोरन, th: เครื่องเทศ, vi: gia vị | hạt dổi | chẩm chéo | muối tiêu | muối tiêu chanh, id: rempah | bumbu | rempah rempah | bumbu tabur | cikur, ms: rempah | berempah ratus | rempah ratus, zh: 香料 | 奥尔良 | 新奥尔良, ja: スパイス | 香辛料, ko: 향신료 | 후춧가루 | 향신채소 | 갖은양념 | 시즈닝 }
 
 salt:
   usda: 173468
   per100g: { kcal: 0, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 38758 }
   role: seasoning
   serving: 1
-  names: { en: sea salt | rock salt | kosher salt | fleur de sel | himalayan salt | maldon | black salt | flaky salt | shio | sel gris | pink salt | smoked salt | salt crust | salt baked | saline | brine | salt flakes | sal de gusano | halen mon, es: sal | sal de mar | sal marina, fr: sel | fleur de sel | sel de mer, it: sale | sale di mare | sale marino | fior di sale | fiocchi di sale, de: salz | meersalz, pt: sal | flor de sal | sal rosa | sal do himalaia | sal grosso | sal de parrilla, nl: zout | zeezout, sv: salt | havssalt, pl: sól | solą, cs: sůl | solí | mořská sůl | mořskou solí, ru: соль | морская соль, uk: сіль, bg: сол | морска сол, el: αλάτι, tr: tuz | kaya tuzu | deniz tuzu, ar: ملح, he: מלח | מלח ים | פלר דה סל | מלדון, hi: नमक, th: เกลือ | เกลือทะเล | ซีซอลต์, vi: muối, id: garam | garem, ms: garam, zh: 盐 | 海盐, ja: 塩 | しお | ソルト | 岩塩, ko: 소금 | 솔트 | 솔티드 | 시오 }
+  names: { en: sea salt | rock salt | kosher salt | fleur de sel | himalayan salt | maldon | black salt | flaky salt | shio | sel gris | pink salt | smoked salt | salt crust | salt baked | saline | brine | salt flakes | sal de gusano | halen mon | namak, es: sal | sal de mar | sal marina, fr: sel | fleur de sel | sel de mer, it: sale | sale di mare | sale marino | fior di sale | fiocchi di sale, de: salz | meersalz, pt: sal | flor de sal | sal rosa | sal do himalaia | sal grosso | sal de parrilla, nl: zout | zeezout, sv: salt | havssalt, pl: sól | solą, cs: sůl | solí | mořská sůl | mořskou solí, ru: соль | морская соль, uk: сіль, bg: сол | морска сол, el: αλάτι, tr: tuz | kaya tuzu | deniz tuzu, ar: ملح, he: מלח | מלח ים | פלר דה סל | מלדון, hi: नमक | सॉल्ट | सेंधा नमक | काला नमक, th: เกลือ | เกลือทะเล | ซีซอลต์, vi: muối, id: garam | garem, ms: garam, zh: 盐 | 海盐, ja: 塩 | しお | ソルト | 岩塩, ko: 소금 | 솔트 | 솔티드 | 시오 }
 
 black pepper:
   is: spice
   usda: 170931
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   serving: 1
-  names: { en: pepper | peppercorn | cracked pepper | ground pepper | black peppercorn | kali mirch | pepe | kampot pepper | lemon pepper | tellicherry | peppered | cracked black | peppery | kalimirch | milagu | prik thai | pepper crusted | peppercorn crusted, es: pimienta | pimienta negra, fr: poivre, it: pepe | pepe nero, de: pfeffer, pt: pimenta | pimenta-do-reino | pimenta preta, nl: peper | zwarte peper, sv: peppar | svartpeppar, pl: pieprz, cs: pepř, ru: перец | чёрный перец | перцев | смесь перцев, uk: перець | чорний перець, bg: черен пипер | пипер, el: πιπέρι | πιπεράτο, tr: karabiber, ar: فلفل أسود | فلفل, he: פלפל | פלפל שחור, hi: काली मिर्च | पेपर | कालीमिर्च, th: พริกไทย | พริกไทยดำ | เปปเปอร์, vi: tiêu | tiêu đen | hạt tiêu, id: lada | merica | lada hitam bubuk | bubuk lada hitam | taburan lada hitam | lada hitam kasar | garam dan lada hitam, ms: lada | serbuk lada hitam | taburan lada hitam | garam dan lada hitam, zh: 黑胡椒 | 胡椒, ja: 胡椒 | こしょう | コショウ | ペッパー | 黒胡椒, ko: 후추 | 페퍼 | 흑후추 | 블랙페퍼 }
+  names: { en: pepper | peppercorn | cracked pepper | ground pepper | black peppercorn | kali mirch | pepe | kampot pepper | lemon pepper | tellicherry | peppered | cracked black | peppery | kalimirch | milagu | prik thai | pepper crusted | peppercorn crusted | kalimiri | kurumulaku, es: pimienta | pimienta negra, fr: poivre, it: pepe | pepe nero, de: pfeffer, pt: pimenta | pimenta-do-reino | pimenta preta, nl: peper | zwarte peper, sv: peppar | svartpeppar, pl: pieprz, cs: pepř, ru: перец | чёрный перец | перцев | смесь перцев, uk: перець | чорний перець, bg: черен пипер | пипер, el: πιπέρι | πιπεράτο, tr: karabiber, ar: فلفل أسود | فلفل, he: פלפל | פלפל שחור, hi: काली मिर्च | पेपर | कालीमिर्च | कालीमिरी, th: พริกไทย | พริกไทยดำ | เปปเปอร์, vi: tiêu | tiêu đen | hạt tiêu, id: lada | merica | lada hitam bubuk | bubuk lada hitam | taburan lada hitam | lada hitam kasar | garam dan lada hitam, ms: lada | serbuk lada hitam | taburan lada hitam | garam dan lada hitam, zh: 黑胡椒 | 胡椒, ja: 胡椒 | こしょう | コショウ | ペッパー | 黒胡椒, ko: 후추 | 페퍼 | 흑후추 | 블랙페퍼 }
 
 white pepper:
   is: black pepper
@@ -313,7 +313,7 @@ chili flakes:
   nearest: true
   per100g: { kcal: 318, protein: 12, carb: 56.6, fat: 17.3, fibre: 27.2, sugar: 10.3, sodium: 30 }
   serving: 1
-  names: { en: chilli flakes | red pepper flakes | crushed red pepper | aleppo pepper | pul biber | urfa biber | espelette | chile flakes | aleppo chili | aleppo, fr: piment d'espelette, de: chiliflocken, el: μπούκοβο, tr: pul biber | isot, th: พริกป่น, zh: 辣椒面 | 辣椒粉, he: צ'ילי גרוס | שבבי צ'ילי | פפרונצ'ינו | צ'ילי יבש, ar: شطة مجروشة, ru: хлопья чили, uk: пластівці чилі, pl: płatki chili, cs: chilli vločky }
+  names: { en: chilli flakes | red pepper flakes | crushed red pepper | aleppo pepper | pul biber | urfa biber | espelette | chile flakes | aleppo chili | aleppo, fr: piment d'espelette, de: chiliflocken, el: μπούκοβο, tr: pul biber | isot, th: พริกป่น, zh: 辣椒面 | 辣椒粉, he: צ'ילי גרוס | שבבי צ'ילי | פפרונצ'ינו | צ'ילי יבש, ar: شطة مجروشة, ru: хлопья чили, uk: пластівці чилі, pl: płatki chili, cs: chilli vločky, hi: चिली फ्लेक्स }
 
 chili powder:
   is: chili
@@ -402,7 +402,7 @@ ginger:
   usda: 169231
   per100g: { kcal: 80, protein: 1.8, carb: 17.8, fat: 0.8, fibre: 2, sugar: 1.7, sodium: 13 }
   serving: 5
-  names: { en: ginger root | fresh ginger | adrak | adraki | shoga | stem ginger | gingered | ground ginger, es: jengibre | kion, fr: gingembre, it: zenzero, de: ingwer, pt: gengibre, nl: gember, sv: ingefära | ingefärs, pl: imbir | imbirowy, cs: zázvor | zázvorový, ru: имбирь | имбирный, uk: імбир | імбирний, bg: джинджифил, el: τζίντζερ | πιπερόριζα, tr: zencefil, ar: زنجبيل, he: ג'ינג'ר | זנגביל, hi: अदरक | जिंजर | अदरकी, th: ขิง | น้ำขิง, vi: gừng, id: jahe, ms: halia, zh: 姜 | 生姜 | 姜丝 | 子姜 | 姜汁, ja: 生姜 | しょうが | ショウガ | ジンジャー, ko: 생강 | 진저 }
+  names: { en: ginger root | fresh ginger | adrak | adraki | shoga | stem ginger | gingered | ground ginger, es: jengibre | kion, fr: gingembre, it: zenzero, de: ingwer, pt: gengibre, nl: gember, sv: ingefära | ingefärs, pl: imbir | imbirowy, cs: zázvor | zázvorový, ru: имбирь | имбирный, uk: імбир | імбирний, bg: джинджифил, el: τζίντζερ | πιπερόριζα, tr: zencefil, ar: زنجبيل, he: ג'ינג'ר | זנגביל, hi: अदरक | जिंजर | अदरकी | सोंठ | आले, th: ขิง | น้ำขิง, vi: gừng, id: jahe, ms: halia, zh: 姜 | 生姜 | 姜丝 | 子姜 | 姜汁, ja: 生姜 | しょうが | ショウガ | ジンジャー, ko: 생강 | 진저 }
 
 galangal:
   is: spice
@@ -423,7 +423,7 @@ cumin:
   is: spice
   usda: 170923
   per100g: { kcal: 375, protein: 17.8, carb: 44.2, fat: 22.3, fibre: 10.5, sugar: 2.3, sodium: 168 }
-  names: { en: cumin seed | jeera | zeera, es: comino, fr: cumin, it: cumino, de: kreuzkümmel, pt: cominho, nl: komijn, sv: spiskummin, pl: kmin rzymski | kumin | kmin, cs: římský kmín, ru: зира | кумин, uk: зіра | кумин, bg: кимион, el: κύμινο, tr: kimyon, ar: كمون, he: כמון, hi: जीरा | ज़ीरा, th: ยี่หร่า, vi: thì là ai cập, id: jintan | jinten, ms: jintan putih, zh: 孜然 | 子然, ja: クミン, ko: 쯔란 | 커민 }
+  names: { en: cumin seed | jeera | zeera | jira, es: comino, fr: cumin, it: cumino, de: kreuzkümmel, pt: cominho, nl: komijn, sv: spiskummin, pl: kmin rzymski | kumin | kmin, cs: římský kmín, ru: зира | кумин, uk: зіра | кумин, bg: кимион, el: κύμινο, tr: kimyon, ar: كمون, he: כמון, hi: जीरा | ज़ीरा, th: ยี่หร่า, vi: thì là ai cập, id: jintan | jinten, ms: jintan putih, zh: 孜然 | 子然, ja: クミン, ko: 쯔란 | 커민 }
 
 coriander seed:
   is: spice
@@ -458,14 +458,14 @@ star anise:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס, ko: 팔각, tr: yıldız anason, el: αστεροειδής γλυκάνισος }
+  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס, ko: 팔각, tr: yıldız anason, el: αστεροειδής γλυκάνισος, hi: चक्र फूल }
 
 cardamom:
   is: spice
   usda: 170919
   per100g: { kcal: 311, protein: 10.8, carb: 68.5, fat: 6.7, fibre: 28, sugar: 0, sodium: 18 }
   serving: 1
-  names: { en: elaichi | green cardamom | black cardamom | cardamon, es: cardamomo, fr: cardamome, it: cardamomo, de: kardamom, pt: cardamomo, nl: kardemom, sv: kardemumma, pl: kardamon, cs: kardamom, ru: кардамон, uk: кардамон, bg: кардамон, el: κάρδαμο, tr: kakule, ar: هيل | حبهان, he: הל, hi: इलायची, th: กระวาน, vi: thảo quả, id: kapulaga, ms: buah pelaga, zh: 豆蔻 | 草果, ja: カルダモン, ko: 카다멈 }
+  names: { en: elaichi | green cardamom | black cardamom | cardamon | elachi | ilaichi, es: cardamomo, fr: cardamome, it: cardamomo, de: kardamom, pt: cardamomo, nl: kardemom, sv: kardemumma, pl: kardamon, cs: kardamom, ru: кардамон, uk: кардамон, bg: кардамон, el: κάρδαμο, tr: kakule, ar: هيل | حبهان, he: הל, hi: इलायची | इलाची, th: กระวาน, vi: thảo quả, id: kapulaga, ms: buah pelaga, zh: 豆蔻 | 草果, ja: カルダモン, ko: 카다멈 }
 
 cinnamon:
   is: spice
@@ -486,7 +486,7 @@ nutmeg:
   usda: 171326
   per100g: { kcal: 525, protein: 5.8, carb: 49.3, fat: 36.3, fibre: 20.8, sugar: 3, sodium: 16 }
   serving: 1
-  names: { en: mace | jaiphal | javitri, es: nuez moscada, fr: muscade | noix de muscade | noix muscade, it: noce moscata, de: muskat | muskatnuss | muskatnuß | macis, pt: noz-moscada | moscada, nl: nootmuskaat | muskaatnoot | foelie, sv: muskot | muskotnöt, pl: gałka muszkatołowa, cs: muškátový oříšek | muškátový ořech, ru: мускатный орех, uk: мускатний горіх, bg: индийско орехче, el: μοσχοκάρυδο, tr: muskat | muskat cevizi, ar: جوزة الطيب | جوز الطيب, he: אגוז מוסקט | מוסקט, hi: जायफल, th: ลูกจันทน์, vi: nhục đậu khấu, id: pala, ms: buah pala, zh: 肉豆蔻, ja: ナツメグ, ko: 육두구 | 넛맥 }
+  names: { en: mace | jaiphal | javitri, es: nuez moscada, fr: muscade | noix de muscade | noix muscade, it: noce moscata, de: muskat | muskatnuss | muskatnuß | macis, pt: noz-moscada | moscada, nl: nootmuskaat | muskaatnoot | foelie, sv: muskot | muskotnöt, pl: gałka muszkatołowa, cs: muškátový oříšek | muškátový ořech, ru: мускатный орех, uk: мускатний горіх, bg: индийско орехче, el: μοσχοκάρυδο, tr: muskat | muskat cevizi, ar: جوزة الطيب | جوز الطيب, he: אגוז מוסקט | מוסקט, hi: जायफल | जावित्री, th: ลูกจันทน์, vi: nhục đậu khấu, id: pala, ms: buah pala, zh: 肉豆蔻, ja: ナツメグ, ko: 육두구 | 넛맥 }
 
 allspice:
   is: spice
@@ -507,7 +507,7 @@ saffron:
   usda: 170934
   per100g: { kcal: 310, protein: 11.4, carb: 65.4, fat: 5.9, fibre: 3.9, sugar: 0, sodium: 148 }
   serving: 1
-  names: { en: kesar | zafrani | zaffran | zafferano, es: azafrán, fr: safran | safrané, it: zafferano, de: safran, pt: açafrão, nl: saffraan, sv: saffran, pl: szafran, cs: šafrán, ru: шафран, uk: шафран, bg: шафран, el: σαφράν | κρόκος κοζάνης, tr: safran, ar: زعفران, he: זעפרן, hi: केसर | ज़ाफ़रानी | केसरिया | ज़ाफरानी, th: หญ้าฝรั่น, vi: nghệ tây, id: safron, ms: safron | koma-koma, zh: 藏红花 | 番红花, ja: サフラン, ko: 사프란 }
+  names: { en: kesar | zafrani | zaffran | zafferano | kesariya | kesaria | zaffrani | zafran, es: azafrán, fr: safran | safrané, it: zafferano, de: safran, pt: açafrão, nl: saffraan, sv: saffran, pl: szafran, cs: šafrán, ru: шафран, uk: шафран, bg: шафран, el: σαφράν | κρόκος κοζάνης, tr: safran, ar: زعفران, he: זעפרן, hi: केसर | ज़ाफ़रानी | केसरिया | ज़ाफरानी, th: หญ้าฝรั่น, vi: nghệ tây, id: safron, ms: safron | koma-koma, zh: 藏红花 | 番红花, ja: サフラン, ko: 사프란 }
 
 vanilla:
   is: spice
@@ -519,7 +519,7 @@ fenugreek:
   is: spice
   usda: 171324
   per100g: { kcal: 323, protein: 23, carb: 58.4, fat: 6.4, fibre: 24.6, sugar: 0, sodium: 67 }
-  names: { en: methi | kasuri methi | kasoori methi | fenugreek leaves, fr: fenugrec, de: bockshornklee, ru: пажитник | уцхо-сунели, tr: çemen, ar: حلبة, he: חילבה, hi: मेथी | कसूरी मेथी, cs: pískavice | řecké seno, sv: bockhornsklöver, nl: fenegriek, it: fieno greco, es: fenogreco | alholva, bg: сминдух, pt: feno grego, uk: пажитник, pl: kozieradka, el: τριγωνέλλα | τσιμένι }
+  names: { en: methi | kasuri methi | kasoori methi | fenugreek leaves | vendhaya, fr: fenugrec, de: bockshornklee, ru: пажитник | уцхо-сунели, tr: çemen, ar: حلبة, he: חילבה, hi: मेथी | कसूरी मेथी, cs: pískavice | řecké seno, sv: bockhornsklöver, nl: fenegriek, it: fieno greco, es: fenogreco | alholva, bg: сминдух, pt: feno grego, uk: пажитник, pl: kozieradka, el: τριγωνέλλα | τσιμένι }
 
 mustard seed:
   is: mustard
@@ -543,7 +543,7 @@ ajwain:
   nearest: true
   per100g: { kcal: 333, protein: 19.8, carb: 49.9, fat: 14.6, fibre: 38, sugar: 0.6, sodium: 17 }
   serving: 1
-  names: { en: carom | carom seed | ajwaini, hi: अजवाइन }
+  names: { en: carom | carom seed | ajwaini, hi: अजवाइन | अजवायनी }
 
 asafoetida:
   is: spice
@@ -768,4 +768,4 @@ msg:
   tags: [processed]
   role: seasoning
   serving: 1
-  names: { en: monosodium glutamate | ajinomoto | glutamate | flavour enhancer | flavor enhancer, de: glutamat | geschmacksverstärker, th: ผงชูรส, vi: bột ngọt | mì chính, id: micin | mecin | vetsin, zh: 味精, he: מונוסודיום גלוטמט, ru: глутамат, cs: glutamát | glutaman, pl: glutaminian, pt: glutamato, it: glutammato }
+  names: { en: monosodium glutamate | ajinomoto | glutamate | flavour enhancer | flavor enhancer, de: glutamat | geschmacksverstärker, th: ผงชูรส, vi: bột ngọt | mì chính, id: micin | mecin | vetsin, zh: 味精, he: מונוסודיום גלוטמט, ru: глутамат, cs: glutamát | glutaman, pl: glutaminian, pt: glutamato, it: glutammato, hi: अजीनोमोटो }

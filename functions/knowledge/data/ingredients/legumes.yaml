@@ -63,13 +63,13 @@ black-eyed pea:
   is: bean
   usda: 175252
   per100g: { kcal: 116, protein: 7.7, carb: 20.8, fat: 0.5, fibre: 6.5, sugar: 3.3, sodium: 240 }
-  names: { en: black-eyed bean | cowpea | lobia | blackeye pea | field pea | sea island red pea | crowder pea | lady pea | purple hull | pink eye pea | zipper pea, pt: feijão frade | feijão fradinho | feijão de corda | feijão manteiguinha, el: μαυρομάτικα, tr: börülce, ar: لوبيا, hi: लोबिया, zh: 眉豆, de: augenbohne, id: tolo | kacang tolo, es: carillas, he: לוביה, bg: папуда }
+  names: { en: black-eyed bean | cowpea | lobia | blackeye pea | field pea | sea island red pea | crowder pea | lady pea | purple hull | pink eye pea | zipper pea, pt: feijão frade | feijão fradinho | feijão de corda | feijão manteiguinha, el: μαυρομάτικα, tr: börülce, ar: لوبيا, hi: लोबिया | चवली | रोंगी, zh: 眉豆, de: augenbohne, id: tolo | kacang tolo, es: carillas, he: לוביה, bg: папуда }
 
 mung bean:
   is: bean
   usda: 174257
   per100g: { kcal: 105, protein: 7, carb: 19.2, fat: 0.4, fibre: 7.6, sugar: 2, sodium: 2 }
-  names: { en: moong | mung | green gram | monggo | matki | moth bean, es: frijol mungo, fr: haricots mungo, it: fagioli mung, de: mungbohnen | mungobohnen, pt: feijão-mungo, nl: mungbonen, sv: mungbönor, pl: fasola mung, cs: fazole mungo | mungo, ru: маш | мунг, uk: маш, bg: боб мунг, el: ροβίτσα, tr: maş fasulyesi, ar: ماش, he: שעועית מש | מאש, hi: मूंग | मोठ, th: ถั่วเขียว | ถั่วทอง, vi: đậu xanh | đỗ xanh, id: kacang hijau | kacang ijo, ms: kacang hijau, zh: 绿豆 | 麻豆腐, ja: 緑豆, ko: 녹두 }
+  names: { en: moong | mung | green gram | monggo | matki | moth bean | payar | cherupayar | moth dal, es: frijol mungo, fr: haricots mungo, it: fagioli mung, de: mungbohnen | mungobohnen, pt: feijão-mungo, nl: mungbonen, sv: mungbönor, pl: fasola mung, cs: fazole mungo | mungo, ru: маш | мунг, uk: маш, bg: боб мунг, el: ροβίτσα, tr: maş fasulyesi, ar: ماش, he: שעועית מש | מאש, hi: मूंग | मोठ, th: ถั่วเขียว | ถั่วทอง, vi: đậu xanh | đỗ xanh, id: kacang hijau | kacang ijo, ms: kacang hijau, zh: 绿豆 | 麻豆腐, ja: 緑豆, ko: 녹두 }
 
 adzuki bean:
   is: bean
@@ -93,7 +93,7 @@ chickpea:
   per100g: { kcal: 164, protein: 8.9, carb: 27.4, fat: 2.6, fibre: 7.6, sugar: 4.8, sodium: 243 }
   tags: [fodmap]
   serving: 100
-  names: { en: chick pea | garbanzo | garbanzo bean | chana | channa | ceci | bengal gram | kabuli chana | kala chana | black chickpea | cholay | kadala, es: garbanzo | garbanzos | cigrons, fr: pois chiche | pois chiches, it: ceci | cicerchie | crema di ceci | passatina di ceci | cece, de: kichererbse | kichererbsen, pt: grão-de-bico | grão, nl: kikkererwten, sv: kikärtor | kikärt | kikärts, pl: ciecierzyca | cieciorka, cs: cizrna | cizrnový, ru: нут | нутовый, uk: нут, bg: нахут, el: ρεβίθια | ρεβύθια | ρεβύθι, tr: nohut | nohutlu | leblebi | nohudun, ar: حمص حب | حب الحمص | نخي | حمص الشام | حلبسة | دنقو | قضامة, he: גרגירי חומוס | גרגרי חומוס | גרגירים | חומוס גרגרים, hi: चना | काबुली चना | चने, th: ถั่วลูกไก่ | ถั่วชิกพี, vi: đậu gà, id: kacang arab, ms: kacang kuda, zh: 鹰嘴豆, ja: ひよこ豆 | ヒヨコ豆, ko: 병아리콩 }
+  names: { en: chick pea | garbanzo | garbanzo bean | chana | channa | ceci | bengal gram | kabuli chana | kala chana | black chickpea | cholay | kadala, es: garbanzo | garbanzos | cigrons, fr: pois chiche | pois chiches, it: ceci | cicerchie | crema di ceci | passatina di ceci | cece, de: kichererbse | kichererbsen, pt: grão-de-bico | grão, nl: kikkererwten, sv: kikärtor | kikärt | kikärts, pl: ciecierzyca | cieciorka, cs: cizrna | cizrnový, ru: нут | нутовый, uk: нут, bg: нахут, el: ρεβίθια | ρεβύθια | ρεβύθι, tr: nohut | nohutlu | leblebi | nohudun, ar: حمص حب | حب الحمص | نخي | حمص الشام | حلبسة | دنقو | قضامة, he: גרגירי חומוס | גרגרי חומוס | גרגירים | חומוס גרגרים, hi: चना | काबुली चना | चने | काला चना | छोलिया | हरा चना, th: ถั่วลูกไก่ | ถั่วชิกพี, vi: đậu gà, id: kacang arab, ms: kacang kuda, zh: 鹰嘴豆, ja: ひよこ豆 | ヒヨコ豆, ko: 병아리콩 }
 
 aquafaba:
   is: chickpea
@@ -110,7 +110,7 @@ lentil:
   per100g: { kcal: 114, protein: 9, carb: 19.5, fat: 0.4, fibre: 7.9, sugar: 1.8, sodium: 238 }
   tags: [fodmap]
   serving: 130
-  names: { en: puy lentil | green lentil | brown lentil | beluga lentil | castelluccio | du puy | puy | lenticchie, es: lentejas | llenties, fr: lentilles, it: lenticchie, de: linse | linsen | belugalinsen | alblinsen | tellerlinsen, pt: lentilha, nl: linzen | puylinzen, sv: linser | lins | belugalinser | puylinser | gotlandslinser | anicialinser | anicia, pl: soczewica, cs: čočka | čočkový | beluga, ru: чечевица | чечевичный, uk: сочевиця, bg: леща, el: φακές | φακή, tr: mercimek | yeşil mercimek | beluga mercimek, ar: عدس, he: עדשים | עדשים שחורות | עדשי בלוגה | עדשים ירוקות, hi: साबुत मसूर, th: ถั่วเลนทิล, vi: đậu lăng, id: lentil | kacang lentil, ms: lentil | kacang dal, zh: 小扁豆 | 兵豆, ja: レンズ豆, ko: 렌틸 | 렌틸콩 | 렌즈콩 }
+  names: { en: puy lentil | green lentil | brown lentil | beluga lentil | castelluccio | du puy | puy | lenticchie, es: lentejas | llenties, fr: lentilles, it: lenticchie, de: linse | linsen | belugalinsen | alblinsen | tellerlinsen, pt: lentilha, nl: linzen | puylinzen, sv: linser | lins | belugalinser | puylinser | gotlandslinser | anicialinser | anicia, pl: soczewica, cs: čočka | čočkový | beluga, ru: чечевица | чечевичный, uk: сочевиця, bg: леща, el: φακές | φακή, tr: mercimek | yeşil mercimek | beluga mercimek, ar: عدس, he: עדשים | עדשים שחורות | עדשי בלוגה | עדשים ירוקות, hi: साबुत मसूर | कुलथी | गहत, th: ถั่วเลนทิล, vi: đậu lăng, id: lentil | kacang lentil, ms: lentil | kacang dal, zh: 小扁豆 | 兵豆, ja: レンズ豆, ko: 렌틸 | 렌틸콩 | 렌즈콩 }
 
 red lentil:
   is: lentil
@@ -137,7 +137,7 @@ chana dal:
   nearest: true
   per100g: { kcal: 164, protein: 8.9, carb: 27.4, fat: 2.6, fibre: 7.6, sugar: 4.8, sodium: 243 }
   serving: 130
-  names: { en: split chickpea | split bengal gram }
+  names: { en: split chickpea | split bengal gram, hi: चना दाल }
 
 split pea:
   is: legume
@@ -240,7 +240,7 @@ natto:
   usda: 172443
   per100g: { kcal: 211, protein: 19.4, carb: 12.7, fat: 11, fibre: 5.4, sugar: 4.9, sodium: 7 }
   serving: 45
-  names: { en: fermented soybeans, ru: натто, th: นัตโตะ, zh: 纳豆, ja: 納豆 | なっとう, ko: 낫토 | 낫또, uk: натто }
+  names: { en: fermented soybeans | axone | akhuni | hawaijar | kinema, ru: натто, th: นัตโตะ, zh: 纳豆, ja: 納豆 | なっとう, ko: 낫토 | 낫또, uk: натто }
 
 kinako:
   is: soy
@@ -259,7 +259,7 @@ soy protein:
   sometimes: [gluten]
   tags: [processed]
   serving: 100
-  names: { en: textured vegetable protein | tvp | soy mince | soya mince | soya chunks | soy meat | soy curls | soy chorizo | soyrizo | nutrela | meal maker | soya granules | soya nuggets, es: soja texturizada | carne de soya, fr: protéines de soja, it: granulare di soia | proteine di soia, de: sojaschnetzel | sojahack | sojafleisch | sojagranulat | sojaprotein | sojagehacktes | sojageschnetzeltes | sojachunks | sojamedaillons | sojastreifen | sojawürfel, pt: carne de soja | proteína de soja, nl: sojabrokken | sojagehakt, sv: sojafärs | oumph, pl: kotlety sojowe | granulat sojowy, cs: sójové maso | sójové nudličky | sójové kostky, ru: соевое мясо, uk: соєве м'ясо, bg: соева кайма, el: κιμάς σόγιας, tr: soya kıyması | soya eti, ar: بروتين الصويا, he: שבבי סויה | חלבון סויה, hi: सोया चंक्स | सोया बड़ी | न्यूट्री, th: โปรตีนเกษตร, vi: đạm đậu nành | cá chay, id: protein kedelai, ms: protein soya, zh: 大豆蛋白, ja: 大豆ミート | ソイミート | 大豆たんぱく, ko: 콩고기 | 콩단백 }
+  names: { en: textured vegetable protein | tvp | soy mince | soya mince | soya chunks | soy meat | soy curls | soy chorizo | soyrizo | nutrela | meal maker | soya granules | soya nuggets, es: soja texturizada | carne de soya, fr: protéines de soja, it: granulare di soia | proteine di soia, de: sojaschnetzel | sojahack | sojafleisch | sojagranulat | sojaprotein | sojagehacktes | sojageschnetzeltes | sojachunks | sojamedaillons | sojastreifen | sojawürfel, pt: carne de soja | proteína de soja, nl: sojabrokken | sojagehakt, sv: sojafärs | oumph, pl: kotlety sojowe | granulat sojowy, cs: sójové maso | sójové nudličky | sójové kostky, ru: соевое мясо, uk: соєве м'ясо, bg: соева кайма, el: κιμάς σόγιας, tr: soya kıyması | soya eti, ar: بروتين الصويا, he: שבבי סויה | חלבון סויה, hi: सोया चंक्स | सोया बड़ी | न्यूट्री | सोया चंक, th: โปรตีนเกษตร, vi: đạm đậu nành | cá chay, id: protein kedelai, ms: protein soya, zh: 大豆蛋白, ja: 大豆ミート | ソイミート | 大豆たんぱく, ko: 콩고기 | 콩단백 }
 
 soy lecithin:
   is: soy

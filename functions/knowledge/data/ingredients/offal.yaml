@@ -70,7 +70,7 @@ tripe:
   is: offal
   usda: 25170110
   per100g: { kcal: 89, protein: 12.6, carb: 0, fat: 3.9, fibre: 0, sugar: 0, sodium: 425 }
-  names: { en: beef tripe | honeycomb tripe | omasum | book tripe, es: tripa | pancita, fr: tripes | gras-double | pieds paquets | pieds et paquets | tripoux | tripous, it: trippa, de: kutteln | pansen, pt: tripas | bucho, nl: pens, sv: komage, pl: żołądek wołowy, cs: dršťky | držky, ru: рубец | требуха, uk: рубець, bg: шкембе, el: κοιλιά μοσχαρίσια, tr: işkembe, ar: كرشة | قشة | قباوات, he: קיבת בקר, hi: ओझरी, th: ผ้าขี้ริ้ว | สไบนาง, vi: sách | lá sách | tổ ong | khăn lông | xách bò, id: babat | iso, ms: perut | babat, zh: 毛肚 | 牛肚 | 百叶 | 金钱肚 | 肚丝 | 肚 | 散丹 | 柏叶 | 牛柏叶 | 千层肚 | 肚片, ja: ミノ | センマイ | ハチノス | トリッパ | ギアラ | 上ミノ, ko: 천엽 | 양곱창 | 양깃머리 | 특양 | 소양 | 양곰탕 | 깐양 | 벌집양 }
+  names: { en: beef tripe | honeycomb tripe | omasum | book tripe, es: tripa | pancita, fr: tripes | gras-double | pieds paquets | pieds et paquets | tripoux | tripous, it: trippa, de: kutteln | pansen, pt: tripas | bucho, nl: pens, sv: komage, pl: żołądek wołowy, cs: dršťky | držky, ru: рубец | требуха, uk: рубець, bg: шкембе, el: κοιλιά μοσχαρίσια, tr: işkembe, ar: كرشة | قشة | قباوات, he: קיבת בקר, hi: ओझरी | वजरी, th: ผ้าขี้ริ้ว | สไบนาง, vi: sách | lá sách | tổ ong | khăn lông | xách bò, id: babat | iso, ms: perut | babat, zh: 毛肚 | 牛肚 | 百叶 | 金钱肚 | 肚丝 | 肚 | 散丹 | 柏叶 | 牛柏叶 | 千层肚 | 肚片, ja: ミノ | センマイ | ハチノス | トリッパ | ギアラ | 上ミノ, ko: 천엽 | 양곱창 | 양깃머리 | 특양 | 소양 | 양곰탕 | 깐양 | 벌집양 }
 
 pork stomach:
   is: pork
@@ -105,13 +105,13 @@ testicle:
   usda: 25140110
   nearest: true
   per100g: { kcal: 124, protein: 22.5, carb: 0, fat: 3.1, fibre: 0, sugar: 0, sodium: 366 }
-  names: { en: prairie oysters | criadillas, es: criadillas, tr: koç yumurtası | billur, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 | 牛宝, he: אשכים | אשכי, ar: مخاصي | بيض غنم, ru: бычьи яйца | бараньи семенники | семенники, bg: бели бъбреци, cs: býčí žlázy }
+  names: { en: prairie oysters | criadillas, es: criadillas, tr: koç yumurtası | billur, vi: ngọc dương | ngọc kê | pín | ngầu pín | kê gà, el: αμελέτητα, zh: 羊宝 | 牛鞭 | 羊鞭 | 牛宝, he: אשכים | אשכי, ar: مخاصي | بيض غنم, ru: бычьи яйца | бараньи семенники | семенники, bg: бели бъбреци, cs: býčí žlázy, hi: कपूरा }
 
 brain:
   is: offal
   usda: 25150000
   per100g: { kcal: 150, protein: 11.6, carb: 1.5, fat: 10.5, fibre: 0, sugar: 0, sodium: 414 }
-  names: { en: bheja | maghaz | sesos, es: sesos, fr: cervelle, it: cervello, de: hirn, tr: beyin, ar: مخ | نخاعات, hi: भेजा, vi: óc heo | óc, id: otak sapi, zh: 脑花 | 猪脑 | 羊脑, ms: otak, bg: мозък, pl: móżdżek, uk: мізки, el: μυαλά, pt: mioleira, he: מוח, th: อ่องออ | สมองหมู, ru: мозги }
+  names: { en: bheja | maghaz | sesos, es: sesos, fr: cervelle, it: cervello, de: hirn, tr: beyin, ar: مخ | نخاعات, hi: भेजा | मगज़, vi: óc heo | óc, id: otak sapi, zh: 脑花 | 猪脑 | 羊脑, ms: otak, bg: мозък, pl: móżdżek, uk: мізки, el: μυαλά, pt: mioleira, he: מוח, th: อ่องออ | สมองหมู, ru: мозги }
 
 lung:
   is: offal

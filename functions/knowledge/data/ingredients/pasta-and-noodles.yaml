@@ -235,7 +235,7 @@ wheat vermicelli:
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 120
-  names: { en: fideo | semiya, es: fideo | fideos finos, it: vermicelli, ru: вермишель, uk: вермішель, bg: фиде, el: φιδές, tr: şehriye | tel şehriye | şehriyeli, ar: شعيرية | شعرية, hi: सेवई | सेवइयां }
+  names: { en: fideo | semiya, es: fideo | fideos finos, it: vermicelli, ru: вермишель, uk: вермішель, bg: фиде, el: φιδές, tr: şehriye | tel şehriye | şehriyeli, ar: شعيرية | شعرية, hi: सेवई | सेवइयां | सेवैया | शेवया }
 
 noodles:
   usda: 169737
@@ -283,7 +283,7 @@ instant noodles:
   sometimes: [soy]
   tags: [processed]
   serving: 200
-  names: { en: cup noodles | ramyeon noodles | indomie | mama noodles, vi: mì gói | mì tôm | mì ăn liền | mỳ tôm | mỳ gói | mì hảo hảo | mì indomie, id: mie instan | indomi | mie sedaap | sarimi | supermi | pop mie | warmindo | indomie | tante rebus | tante goreng | mie tante, ms: mi segera | indomie | indomee | mee sedap | maggi | megi | meggi | maggie | magi | meggie, zh: 方便面 | 泡面 | 公仔面 | 即食面 | 出前一丁 | 快熟面 | 速食面 | 杯面 | 丁面 | 王子面 | 科学面 | 生力面, ja: インスタント麺 | ベビースター, ko: 컵라면 | 사리면, th: ไวไว | มาม่า, ar: اندومي, pt: miojo, ru: доширак, uk: мівіна, cs: instantní nudle }
+  names: { en: cup noodles | ramyeon noodles | indomie | mama noodles | wai wai, vi: mì gói | mì tôm | mì ăn liền | mỳ tôm | mỳ gói | mì hảo hảo | mì indomie, id: mie instan | indomi | mie sedaap | sarimi | supermi | pop mie | warmindo | indomie | tante rebus | tante goreng | mie tante, ms: mi segera | indomie | indomee | mee sedap | maggi | megi | meggi | maggie | magi | meggie, zh: 方便面 | 泡面 | 公仔面 | 即食面 | 出前一丁 | 快熟面 | 速食面 | 杯面 | 丁面 | 王子面 | 科学面 | 生力面, ja: インスタント麺 | ベビースター, ko: 컵라면 | 사리면, th: ไวไว | มาม่า, ar: اندومي, pt: miojo, ru: доширак, uk: мівіна, cs: instantní nudle }
 
 udon noodles:
   is: wheat

@@ -6,7 +6,7 @@ sugar:
   tags: [sugar]
   role: sweet
   serving: 10
-  names: { en: white sugar | cane sugar | caster sugar | granulated sugar | rock sugar | sugared | cinnamon sugar | glucose | dextrose | fructose, es: azúcar, fr: sucre, it: zucchero, de: zucker, pt: açúcar, nl: suiker, sv: socker, pl: cukier | cukrem | cukru | cukrowy, cs: cukr, ru: сахар | сахарный, uk: цукор | цукром | цукровий | цукру, bg: захар, el: ζάχαρη, tr: şeker, ar: سكر, he: סוכר, hi: चीनी | शक्कर, th: น้ำตาล | สายไหม | ลอยแก้ว | น้ำตาลทราย, vi: đường | đường phèn, id: gula | gula pasir, ms: gula, zh: 糖 | 白糖 | 砂糖 | 冰糖, ja: 砂糖 | シュガー | 和三盆, ko: 설탕 | 슈가 }
+  names: { en: white sugar | cane sugar | caster sugar | granulated sugar | rock sugar | sugared | cinnamon sugar | glucose | dextrose | fructose, es: azúcar, fr: sucre, it: zucchero, de: zucker, pt: açúcar, nl: suiker, sv: socker, pl: cukier | cukrem | cukru | cukrowy, cs: cukr, ru: сахар | сахарный, uk: цукор | цукром | цукровий | цукру, bg: захар, el: ζάχαρη, tr: şeker, ar: سكر, he: סוכר, hi: चीनी | शक्कर | शुगर | मिश्री | खांड | बूरा, th: น้ำตาล | สายไหม | ลอยแก้ว | น้ำตาลทราย, vi: đường | đường phèn, id: gula | gula pasir, ms: gula, zh: 糖 | 白糖 | 砂糖 | 冰糖, ja: 砂糖 | シュガー | 和三盆, ko: 설탕 | 슈가 }
 
 brown sugar:
   is: sugar
@@ -26,7 +26,7 @@ palm sugar:
   usda: 168833
   nearest: true
   per100g: { kcal: 380, protein: 0.1, carb: 98.1, fat: 0, fibre: 0, sugar: 97, sodium: 28 }
-  names: { en: jaggery | gur | coconut sugar | gula melaka | gula jawa | gud | nolen gur, hi: गुड़, th: น้ำตาลปี๊บ | น้ำตาลมะพร้าว | น้ำตาลโตนด, vi: đường thốt nốt, id: gula aren | gula merah | gula jawa | aren, ms: gula melaka, zh: 椰糖, de: palmzucker, nl: palmsuiker, he: סוכר דקלים, cs: palmový cukr, pl: cukier palmowy, ru: пальмовый сахар }
+  names: { en: jaggery | gur | coconut sugar | gula melaka | gula jawa | gud | nolen gur, hi: गुड़ | गुळ | नोलेन गुड़, th: น้ำตาลปี๊บ | น้ำตาลมะพร้าว | น้ำตาลโตนด, vi: đường thốt nốt, id: gula aren | gula merah | gula jawa | aren, ms: gula melaka, zh: 椰糖, de: palmzucker, nl: palmsuiker, he: סוכר דקלים, cs: palmový cukr, pl: cukier palmowy, ru: пальмовый сахар }
 
 honey:
   usda: 169640
@@ -58,7 +58,7 @@ syrup:
   usda: 91301100
   per100g: { kcal: 184, protein: 0, carb: 45.6, fat: 0.2, fibre: 0, sugar: 45.7, sodium: 3 }
   serving: 25
-  names: { en: simple syrup | sugar syrup | cane syrup | flavored syrup | gomme | kuromitsu | cordial | sorghum syrup | monin | torani | demerara syrup | birch syrup | steen's | flavor shot | flavour shot, es: sirope | almíbar | jarabe, fr: sirop, it: sciroppo, de: sirup, pt: xarope | calda, nl: siroop | stroop, sv: sirap, pl: syrop, cs: sirup | toping | topping, ru: сироп, uk: сироп, bg: сироп | топинг, el: σιρόπι | χαρουπόμελο, tr: şurup | şerbetli, ar: قطر | شيرة | سيرب | سيروب, he: סירופ, hi: चाशनी | सिरप | शरबत, th: น้ำเชื่อม | ไซรัป | น้ำแดง | น้ำเขียว | เชื่อม | บลูฮาวาย | เฮลบลูบอย | น้ำหวาน, vi: si rô | siro, id: sirup | marjan, ms: sirap, zh: 糖浆 | 梨膏 | 秋梨膏, ja: シロップ | 黒蜜, ko: 시럽 | 매실액 }
+  names: { en: simple syrup | sugar syrup | cane syrup | flavored syrup | gomme | kuromitsu | cordial | sorghum syrup | monin | torani | demerara syrup | birch syrup | steen's | flavor shot | flavour shot, es: sirope | almíbar | jarabe, fr: sirop, it: sciroppo, de: sirup, pt: xarope | calda, nl: siroop | stroop, sv: sirap, pl: syrop, cs: sirup | toping | topping, ru: сироп, uk: сироп, bg: сироп | топинг, el: σιρόπι | χαρουπόμελο, tr: şurup | şerbetli, ar: قطر | شيرة | سيرب | سيروب, he: סירופ, hi: चाशनी | सिरप | शरबत | खस, th: น้ำเชื่อม | ไซรัป | น้ำแดง | น้ำเขียว | เชื่อม | บลูฮาวาย | เฮลบลูบอย | น้ำหวาน, vi: si rô | siro, id: sirup | marjan, ms: sirap, zh: 糖浆 | 梨膏 | 秋梨膏, ja: シロップ | 黒蜜, ko: 시럽 | 매실액 }
 
 golden syrup:
   is: sugar
@@ -138,7 +138,7 @@ chocolate:
   sometimes: [treeNuts]
   tags: [sugar]
   serving: 30
-  names: { en: choc | choco | chocolatey | chocolaty | belgian chocolate | chocolate shavings | couverture | valrhona | cioccolato | chocolat | ghirardelli | guittard | callebaut | manjari | guanaja | jivara | caraibe | tcho | chocolaty chips | chocoholic | choccy | chocolatier | fudgy | fudgey | java chip | stracciatella chips | mint chocolate, es: chocolate | achocolatado | chocolateado | xocolata, fr: chocolat | choco, it: cioccolato | cioccolata, de: schokolade | schoko | schokoladen | schoggi, pt: chocolate | chocolatudo, nl: chocolade | chocola, sv: choklad, pl: czekolada | czekoladowy, cs: čokoláda | čokoládový, ru: шоколад | шоколадный, uk: шоколад | шоколадний, bg: шоколад | шоколадов, el: σοκολάτα | σοκολάτας, tr: çikolata | çikolatalı | kuvertür | çiko, ar: شوكولاتة | شوكولا | شيكولاتة | شوكليت | شكولاتة | شوكلت | شوكو | شكلاطة, he: שוקולד | שוקולדים | צ'וקולט | צ'וקו | שוקולה, hi: चॉकलेट, th: ช็อกโกแลต | ช็อคโกแลต | ช็อคโกแล็ต | ช็อคโกเลต | ช็อค | ช๊อกโกแลต | ชอคโกแลต | ชอค | ช๊อค | ช็อก | ช้อค | ช็อคโก | ช็อกโก, vi: sô cô la | socola | sôcôla | sôcôla đen | sô cô la sữa | sôcola | chocola, id: cokelat | coklat | cklt | choco | coklat leleh | chocolatos, ms: coklat | coklat leleh | cokelat, zh: 巧克力 | 朱古力 | 生巧, ja: チョコレート | チョコ | ショコラ, ko: 초콜릿 | 초코 | 초콜렛 | 쇼콜라 | 쵸코 }
+  names: { en: choc | choco | chocolatey | chocolaty | belgian chocolate | chocolate shavings | couverture | valrhona | cioccolato | chocolat | ghirardelli | guittard | callebaut | manjari | guanaja | jivara | caraibe | tcho | chocolaty chips | chocoholic | choccy | chocolatier | fudgy | fudgey | java chip | stracciatella chips | mint chocolate, es: chocolate | achocolatado | chocolateado | xocolata, fr: chocolat | choco, it: cioccolato | cioccolata, de: schokolade | schoko | schokoladen | schoggi, pt: chocolate | chocolatudo, nl: chocolade | chocola, sv: choklad, pl: czekolada | czekoladowy, cs: čokoláda | čokoládový, ru: шоколад | шоколадный, uk: шоколад | шоколадний, bg: шоколад | шоколадов, el: σοκολάτα | σοκολάτας, tr: çikolata | çikolatalı | kuvertür | çiko, ar: شوكولاتة | شوكولا | شيكولاتة | شوكليت | شكولاتة | شوكلت | شوكو | شكلاطة, he: שוקולד | שוקולדים | צ'וקולט | צ'וקו | שוקולה, hi: चॉकलेट | चोको, th: ช็อกโกแลต | ช็อคโกแลต | ช็อคโกแล็ต | ช็อคโกเลต | ช็อค | ช๊อกโกแลต | ชอคโกแลต | ชอค | ช๊อค | ช็อก | ช้อค | ช็อคโก | ช็อกโก, vi: sô cô la | socola | sôcôla | sôcôla đen | sô cô la sữa | sôcola | chocola, id: cokelat | coklat | cklt | choco | coklat leleh | chocolatos, ms: coklat | coklat leleh | cokelat, zh: 巧克力 | 朱古力 | 生巧, ja: チョコレート | チョコ | ショコラ, ko: 초콜릿 | 초코 | 초콜렛 | 쇼콜라 | 쵸코 }
 
 dark chocolate:
   is: cocoa
@@ -171,7 +171,7 @@ chocolate chips:
   usda: 167976
   per100g: { kcal: 480, protein: 4.2, carb: 63.9, fat: 30, fibre: 5.9, sugar: 54.5, sodium: 11 }
   serving: 20
-  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel | straciatella, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı, th: ช็อคชิพ | ชิพ, he: שוקולד צ'יפס | נטיפי שוקולד, ar: رقائق الشوكولاتة | شوكليت شيبس, ru: шоколадные капли | шоколадная крошка, el: σταγόνες σοκολάτας | τρούφα σοκολάτας, uk: шоколадна крихта }
+  names: { en: choc chip | chocolate chunks | choco chips | chocolate chip, es: chispas de chocolate | pepitas de chocolate, fr: pépites de chocolat, it: gocce di cioccolato, de: schokostückchen | schokostreusel | straciatella, nl: hagelslag, id: meses | chocochip | choco chip | chocochips | meises | mesis | ceres | messes, zh: 巧克力豆, ja: チョコチップ, ko: 초코칩, pt: gotas de chocolate, tr: damla çikolata | damla çikolatalı | çikolata parçacıklı, th: ช็อคชิพ | ชิพ, he: שוקולד צ'יפס | נטיפי שוקולד, ar: رقائق الشوكولاتة | شوكليت شيبس, ru: шоколадные капли | шоколадная крошка, el: σταγόνες σοκολάτας | τρούφα σοκολάτας, uk: шоколадна крихта, hi: चोको चिप्स | चॉकलेट चिप्स }
 
 chocolate syrup:
   is: cocoa
@@ -336,7 +336,7 @@ candy:
   per100g: { kcal: 394, protein: 0, carb: 98, fat: 0.2, fibre: 0, sugar: 62.9, sodium: 38 }
   tags: [processed]
   serving: 20
-  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje | şekerleme | pamuk şeker | akide, he: ממתקים | סוכריה | צמר גפן מתוק, ar: غزل البنات | كاندي | سكاكر, uk: цукерки | льодяник, pl: cukierki, pt: pirulito | alfenim | chiclete | algodão doce }
+  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje | şekerleme | pamuk şeker | akide, he: ממתקים | סוכריה | צמר גפן מתוק, ar: غزل البنات | كاندي | سكاكر, uk: цукерки | льодяник, pl: cukierki, pt: pirulito | alfenim | chiclete | algodão doce, hi: कैंडी }
 
 gummy candy:
   is: candy

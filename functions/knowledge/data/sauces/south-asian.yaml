@@ -77,7 +77,7 @@ tadka:
   defining: vegetable oil 72
   usual: mustard seed 9, curry leaf 5, dried chili 5, lentil 7
   occasional: asafoetida, ghee, sesame oil
-  names: { hi: तड़का, en: tarka }
+  names: { hi: तड़का | बघार | छौंक, en: tarka }
 pakora batter:
   role: starch
   serving: 60
@@ -129,7 +129,7 @@ tamarind chutney:
   defining: tamarind 22, sugar 30, water 44
   usual: cumin 1, salt 1
   occasional: date
-  names: { en: imli chutney | tamarind sauce, hi: इमली चटनी, th: ซอสมะขาม, cs: tamarindové chutney | tamarindová omáčka, pl: sos tamaryndowy }
+  names: { en: imli chutney | tamarind sauce, hi: इमली चटनी | मीठी चटनी | सौंठ चटनी, th: ซอสมะขาม, cs: tamarindové chutney | tamarindová omáčka, pl: sos tamaryndowy }
 coconut chutney:
   role: sauce
   serving: 40
@@ -149,7 +149,7 @@ indian pickle:
   defining: mango 55, salt 9
   usual: mustard oil 22, mustard seed 5, chili flakes 5, fenugreek 2
   occasional: lime, sesame oil, asafoetida
-  names: { en: achar | achaar | lime pickle | mango pickle | mixed pickle, hi: अचार, ar: أجار }
+  names: { en: achar | achaar | lime pickle | mango pickle | mixed pickle, hi: अचार | लोणचे | पिकल | आचार, ar: أجار }
 
 podi:
   role: seasoning
@@ -157,7 +157,7 @@ podi:
   defining: urad dal 5, dried chili 1
   usual: chana dal 4, sesame 2
   occasional: peanut, ghee, asafoetida
-  names: { en: gunpowder spice | milagai podi | karampodi | idli podi }
+  names: { en: gunpowder spice | milagai podi | karampodi | idli podi | gun powder | malgai podi }
 
 kabiraji coating:
   role: topping

@@ -4,7 +4,7 @@ sweet chili sauce:
   defining: sugar 42, chili 8, water 30
   usual: rice vinegar 14, garlic 3, cornstarch 2, salt 2
   occasional: fish sauce
-  names: { en: sweet chilli sauce | sweet chili | sweet chilli | thai sweet chili | sweet chile sauce, es: salsa de chile dulce, de: süße chilisauce, nl: zoete chilisaus, ru: сладкий чили, th: น้ำจิ้มไก่, zh: 甜辣酱, ja: スイートチリソース, ko: 스위트칠리소스 | 칠리소스 | 스위트칠리, id: saus bangkok | saos bangkok | saus thailand, ms: sos thai, bg: сладко чили | суит чили | сладко-лют сос, cs: sladká chilli omáčka | sladkopálivá omáčka, ar: سويت شيلي | سويت تشيلي, pt: geleia de pimenta, pl: słodkie chilli | sos słodko-pikantny, uk: солодкий чилі, el: γλυκό τσίλι, he: צ'ילי מתוק | סוויט צ'ילי, tr: tatlı acı sos }
+  names: { en: sweet chilli sauce | sweet chili | sweet chilli | thai sweet chili | sweet chile sauce, es: salsa de chile dulce, de: süße chilisauce, nl: zoete chilisaus, ru: сладкий чили, th: น้ำจิ้มไก่, zh: 甜辣酱, ja: スイートチリソース, ko: 스위트칠리소스 | 칠리소스 | 스위트칠리, id: saus bangkok | saos bangkok | saus thailand, ms: sos thai, bg: сладко чили | суит чили | сладко-лют сос, cs: sladká chilli omáčka | sladkopálivá omáčka, ar: سويت شيلي | سويت تشيلي, pt: geleia de pimenta, pl: słodkie chilli | sos słodko-pikantny, uk: солодкий чилі, el: γλυκό τσίλι, he: צ'ילי מתוק | סוויט צ'ילי, tr: tatlı acı sos, hi: स्वीट चिली }
 acar:
   role: vegetable
   serving: 40

@@ -4,7 +4,7 @@ mayonnaise:
   defining: vegetable oil 74, egg yolk 8
   usual: water 9, vinegar 5, mustard 1.5, sugar 1, salt 1.3
   occasional: soybean oil
-  names: { en: mayo | salad cream | miracle whip | duke's mayo | hellmann's | hellmans | mayonaise | baconnaise | kewpie, es: mayonesa | mahonesa | amayonesado | kimchinesa | sojanesa | trufanesa | chiponesa | maionesa, it: maionese, de: majonäse, pt: maionese | baconese | baconnese | maionegg | alhonese, nl: mayonaise | fritessaus | frietsaus | yofresh | halvanaise | brasilsaus, sv: majonnäs | majo | majjo | majonäs | emulsion | sauce verte | örtagårdssås | gourmetsås, pl: majonez | majo, cs: majonéza | majo | majolka | majda, ru: майонез | майонезик | майо | японский майонез, uk: майонез | провансаль | майо | японський майонез, bg: майонеза, el: μαγιονέζα, tr: mayonez, ar: مايونيز | مايو, he: מיונז | מיו | מיונז יפני | מיונית, hi: मेयोनीज़ | मेयो | मेयोनीज, th: มายองเนส | สลัดครีม | มาโย, vi: sốt mayonnaise | sốt trứng gà | mayonaise | mayonnaise | mayo | ma dô ne, id: mayones | mayonaise | mayonais | mayonise | mayonnais | mayo | mayonese, ms: mayonis | mayo | mayones | mayonise | mayonais, zh: 蛋黄酱 | 美乃滋 | 沙拉酱 | 沙律酱, ja: マヨネーズ | マヨ, ko: 마요네즈 | 마요 | 마요소스 }
+  names: { en: mayo | salad cream | miracle whip | duke's mayo | hellmann's | hellmans | mayonaise | baconnaise | kewpie, es: mayonesa | mahonesa | amayonesado | kimchinesa | sojanesa | trufanesa | chiponesa | maionesa, it: maionese, de: majonäse, pt: maionese | baconese | baconnese | maionegg | alhonese, nl: mayonaise | fritessaus | frietsaus | yofresh | halvanaise | brasilsaus, sv: majonnäs | majo | majjo | majonäs | emulsion | sauce verte | örtagårdssås | gourmetsås, pl: majonez | majo, cs: majonéza | majo | majolka | majda, ru: майонез | майонезик | майо | японский майонез, uk: майонез | провансаль | майо | японський майонез, bg: майонеза, el: μαγιονέζα, tr: mayonez, ar: مايونيز | مايو, he: מיונז | מיו | מיונז יפני | מיונית, hi: मेयोनीज़ | मेयो | मेयोनीज | मायोनीज | मेयोनेज़, th: มายองเนส | สลัดครีม | มาโย, vi: sốt mayonnaise | sốt trứng gà | mayonaise | mayonnaise | mayo | ma dô ne, id: mayones | mayonaise | mayonais | mayonise | mayonnais | mayo | mayonese, ms: mayonis | mayo | mayones | mayonise | mayonais, zh: 蛋黄酱 | 美乃滋 | 沙拉酱 | 沙律酱, ja: マヨネーズ | マヨ, ko: 마요네즈 | 마요 | 마요소스 }
 
 aioli:
   role: sauce
@@ -228,7 +228,7 @@ salsa roja:
   serving: 50
   defining: tomato 74, chili 8
   usual: onion 12, cilantro 2, garlic 1, lime juice 2, salt 1.3
-  names: { en: salsa | tomato salsa | red salsa | taco sauce, es: salsa taquera | salsa molcajeteada | salsa borracha | salsa martajada, ru: сальса, bg: салса, zh: 莎莎酱, ja: サルサ, ko: 살사, he: סלסה | סלסת, cs: salsa, th: ซัลซ่า | ซาลซ่า, ar: سالسا, tr: salsa sos, uk: сальса, el: σάλσα }
+  names: { en: salsa | tomato salsa | red salsa | taco sauce, es: salsa taquera | salsa molcajeteada | salsa borracha | salsa martajada, ru: сальса, bg: салса, zh: 莎莎酱, ja: サルサ, ko: 살사, he: סלסה | סלסת, cs: salsa, th: ซัลซ่า | ซาลซ่า, ar: سالسا, tr: salsa sos, uk: сальса, el: σάλσα, hi: सालसा }
 
 salsa verde:
   role: sauce

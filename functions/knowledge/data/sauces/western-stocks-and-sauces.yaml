@@ -353,7 +353,7 @@ barbecue sauce:
   defining: ketchup 55, brown sugar 18
   usual: vinegar 12, water 8, molasses 5, mustard 2, paprika 1
   occasional: worcestershire sauce, soy sauce
-  names: { en: bbq sauce | barbeque sauce | honey bbq | bbq glaze | smoky bbq | bbq dip | barbeque | bbq dipping sauce | mop sauce | kansas city sauce | sweet bbq | hickory bbq | carolina bbq | texas bbq | memphis bbq | mumbo sauce | mambo sauce | chipotle bbq | bourbon bbq | spicy bbq | house bbq | tangy bbq, es: salsa barbacoa | salsa bbq, fr: sauce barbecue, it: salsa barbecue, de: barbecuesauce | grillsauce | barbecuedip | barbecuesoße, pt: molho barbecue | barbecue | barbcue | barbeque, nl: barbecuesaus, sv: bbq-sås, pl: sos bbq, ru: соус барбекю, bg: барбекю сос | сос барбекю, zh: 烧烤酱 | 烤肉酱, ja: バーベキューソース, ko: 바베큐소스, uk: соус барбекю, el: σως μπάρμπεκιου | μπάρπεκιου | μπάρμπεκιου, ar: باربكيو | باربيكيو | صوص باربكيو | باربيكو, he: ברביקיו | ברביקיו מעושן, hi: बारबेक्यू सॉस, th: ซอสบาร์บีคิว | บาร์บีคิว | บาบีคิว, vi: sốt bbq, id: saus bbq | saos bbq | saus barbeque | barbekyu | barbeqiu, tr: barbekü sos | barbekü, cs: bbq omáčka | barbecue omáčka }
+  names: { en: bbq sauce | barbeque sauce | honey bbq | bbq glaze | smoky bbq | bbq dip | barbeque | bbq dipping sauce | mop sauce | kansas city sauce | sweet bbq | hickory bbq | carolina bbq | texas bbq | memphis bbq | mumbo sauce | mambo sauce | chipotle bbq | bourbon bbq | spicy bbq | house bbq | tangy bbq, es: salsa barbacoa | salsa bbq, fr: sauce barbecue, it: salsa barbecue, de: barbecuesauce | grillsauce | barbecuedip | barbecuesoße, pt: molho barbecue | barbecue | barbcue | barbeque, nl: barbecuesaus, sv: bbq-sås, pl: sos bbq, ru: соус барбекю, bg: барбекю сос | сос барбекю, zh: 烧烤酱 | 烤肉酱, ja: バーベキューソース, ko: 바베큐소스, uk: соус барбекю, el: σως μπάρμπεκιου | μπάρπεκιου | μπάρμπεκιου, ar: باربكيو | باربيكيو | صوص باربكيو | باربيكو, he: ברביקיו | ברביקיו מעושן, hi: बारबेक्यू सॉस | बीबीक्यू, th: ซอสบาร์บีคิว | บาร์บีคิว | บาบีคิว, vi: sốt bbq, id: saus bbq | saos bbq | saus barbeque | barbekyu | barbeqiu, tr: barbekü sos | barbekü, cs: bbq omáčka | barbecue omáčka }
 
 bourbon glaze:
   role: sauce
@@ -391,7 +391,7 @@ peri peri sauce:
   serving: 25
   defining: chili 20
   usual: bell pepper 25, vegetable oil 20, lemon juice 15, vinegar 12, garlic 6, salt 2.5
-  names: { en: peri peri | piri piri | piri piri sauce | peri | piri, he: פירי פירי, ko: 페리페리, ar: بيري بيري, ru: пири-пири, uk: пірі-пірі, el: πίρι πίρι, bg: пири пири }
+  names: { en: peri peri | piri piri | piri piri sauce | peri | piri, he: פירי פירי, ko: 페리페리, ar: بيري بيري, ru: пири-пири, uk: пірі-пірі, el: πίρι πίρι, bg: пири пири, hi: पेरी पेरी }
 
 jerk marinade:
   role: seasoning
@@ -496,7 +496,7 @@ sauce:
   serving: 50
   usual: vegetable stock 66, tomato 12, vegetable oil 12, onion 6, sugar 2, cornstarch 2, salt 0.7
   occasional: wheat flour, cream, egg yolk
-  names: { en: dipping sauce | dip | suace, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa | intingolo | sughetto, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos | soslanmış | dip sos, ar: صلصة | صوص | صوصات | دريسنج | تغميسة | غموس | ديب, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים | סוס, hi: सॉस, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม | ดิป | ดิพ | ซ้อส, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol | sause, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁 | 酱多多, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
+  names: { en: dipping sauce | dip | suace, es: salsa de la casa | salsa | salsas, fr: sauce, it: salsa | intingolo | sughetto, de: soße | sauce | sosse | dip | dipsauce | tunke, pt: molho, nl: saus | dip | dipsaus, sv: sås | dipp, pl: sos | dip, cs: omáčka | dip | přeliv, ru: соус, uk: соус, bg: сос, el: σάλτσα | σως, tr: sos | soslanmış | dip sos, ar: صلصة | صوص | صوصات | دريسنج | تغميسة | غموس | ديب, he: רוטב | רטבים | מטבל | מטבלים | ממרח | ממרחים | סוס, hi: सॉस | डिप, th: ซอส | น้ำจิ้ม | น้ำราด | น้ำซอส | จิ้ม | ดิป | ดิพ | ซ้อส, vi: sốt | xốt, id: saus | saos | cocolan | saus cocol | sause, ms: sos, zh: 酱汁 | 沙司 | 酱料 | 蘸酱 | 酱 | 汁 | 沾酱 | 沾汁 | 蘸汁 | 酱多多, ja: ソース, ko: 소스 | 딥핑소스 | 디핑소스 | 딥소스 }
 
 mushroom ragù:
   role: sauce
