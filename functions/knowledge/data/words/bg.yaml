@@ -6,7 +6,7 @@ inflection:
   - endings: на но ни ния ната ното ните
     bases: ен
   - suffixes: ен ов ев
-    endings: '- а о и'
+    endings: '- а о и ия ата ото ите'
     bases: '- а о е и я'
   - endings: ка ко ки
     bases: ък
@@ -16,8 +16,9 @@ inflection:
     bases: к ец
   - endings: ца
     bases: це
-  - endings: че чета ченца енце енца ичка ички
+  - endings: че чета ченца енце енца ичка ички ки
     bases: '- а е'
+prefixes: прясно леко мини мега супер
 respell:
   щ: ш
 # The dot stands where menus cut the word short.

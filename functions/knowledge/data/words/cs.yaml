@@ -3,26 +3,37 @@ inflection:
     bases: '- a o e y i'
   - endings: '-'
     bases: a o y
-  - endings: eho ym ymi ych im imi iho
+  - endings: eho emu ym ymi yma ych im imi imu iho
     bases: y i a e
   - suffixes: ov n
-    endings: y a e i ou eho em ym ymi ych
+    endings: y a e i o ou eho em ym ymi ych im imi
     bases: '- a o e y'
-  - endings: ku ky kem kami
+  - endings: ku ky kem kami kach cich
     bases: ek
+  - suffixes: kov
+    endings: y a e o ou eho em ym ymi ych
+    bases: ek
+  - endings: ce ci cem cu
+    bases: ec
+  - endings: cek cky cku ckem ckami
+    bases: k
   - endings: ek
     bases: ka ko ky
   - endings: ce
-    bases: ka
+    bases: ka ko
   - endings: ama ema ovyma
     bases: '- a o y'
-  - endings: etem ete
+  - endings: etem ete eti ata at aty atech atka atky atek
     bases: e
   - endings: sku
     bases: sky
   - suffixes: ick eck
     endings: a o y u ou em ami ach
     bases: '- a o e ka ek'
+  - suffixes: ejs
+    endings: i iho im imi ich
+    bases: y i
+prefixes: nej mini maxi mega super
 # The dot stands where menus cut the word short.
 abbreviations: >-
   amer.ické balk.ánský br.amborový bramb.orový bylink.ový červ.ený česn.ekový čok.oládový dom.ácí
@@ -168,8 +179,8 @@ words:
     konfitovaný konvice korun kořen kořeněný kost kostičky košík kotlík kousek kovbojská krabice
     krabička kraj krajový král krásný krátce krátký krkonošský kromě krušnohorský křehký
     křupavoučký který kuchař kuchyně kulatozrnný kulatý kůrka kůže kůži kůží kvalita kvalitní kvasu
-    kvašený květ kvůli kyblík kynutý labužnický labužníky lahev lahodný lahůdka lahůdkový lahvi lák
-    láska lávový legendární lehce lehký lepší lesní letní léto liberecký libovolné libovolný libový
+    kvašený květ kvůli kyblík labužnický labužníky lahev lahodný lahůdka lahůdkový lahvi lák láska
+    lávový legendární lehce lehký lepší lesní letní léto liberecký libovolné libovolný libový
     limitovaný lisovaný listový listy litinový litr lokální loupaný lovecký lupínky luscích lusk
     lusky luxusní lůžko lžíce má mafioso mají maldonský maličký mám máme maminčin masitý maštěný
     maxi mě medailonky mega měkký mělněný menší měsíc měsíčky měsíční město mexicana mezi mikro

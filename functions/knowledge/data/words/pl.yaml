@@ -3,12 +3,12 @@ inflection:
     bases: '- a o e y i'
   - endings: '-'
     bases: a o y i
-  - endings: ego ej ym ymi ych im imi ich iej iego
+  - endings: ego ej emu ym ymi ych im imi ich iej iego iemu
     bases: y i a e
   - suffixes: ow n an
     endings: y a e o ego ej ym ymi ych
     bases: '- a o y i'
-  - endings: ka ki kiem kow kami kach ku kowy kowa kowe kowym
+  - endings: ka ki kiem kow kami kach ku kowy kowa kowe kowo kowej kowego kowym kowymi
     bases: ek
   - endings: ek
     bases: ka ko ki
@@ -16,6 +16,10 @@ inflection:
     bases: ka
   - endings: cie
     bases: t ta to
+  - endings: dze
+    bases: ga
+  - endings: czek czki czka czku czkiem czkow czkami
+    bases: k
   - endings: dzie
     bases: d da
   - endings: rze
@@ -39,6 +43,7 @@ inflection:
   - suffixes: niejsz
     endings: y a e ego ej ym ych ymi
     bases: ny
+prefixes: naj mini mega super
 # The dot stands where menus cut the word short.
 abbreviations: >-
   drob.iowy got.owany kap.usta kisz.ony kons.erwowy panier.owany piecz.ony pomid.orowy smaż.ony

@@ -1,5 +1,5 @@
 inflection:
-  - endings: а я у ю е и ы ом ем ой ей ью ов ев ам ям ами ями ах ях
+  - endings: а я у ю е и ы ом ем ой ей ою ею ью ов ев ам ям ами ями ах ях
     bases: '- а я о е ь й'
   - endings: ей ов ев ам ям ами ями ах ях
     bases: ы и
@@ -8,7 +8,7 @@ inflection:
   - endings: ая яя ое ее ые ие ого его ой ей ом ем ым им ую ых их ыми ими
     bases: ый ий ой ая ое ые ие
   - suffixes: н ов ев ин ьн ян
-    endings: ый ой ая ое ые ого ом ым ую ых ыми
+    endings: ый ой ая ое ые о ого ом ым ую ых ыми
     bases: '- а я о е ь ы и'
   - suffixes: ц
     endings: а у ем ом е ы ов ами
@@ -19,10 +19,13 @@ inflection:
   - endings: ок ек
     bases: ка ки
   - suffixes: очн ечн
-    endings: ый ая ое ые ого ой ом ым ых ыми
-    bases: ок ка око
+    endings: ый ая ое ые о ого ой ом ым ую ых ыми
+    bases: ок ка око ец
+  - suffixes: чн
+    endings: ый ая ое ые о ого ой ом ым ую ых ыми
+    bases: к ка ца
   - endings: ья ье ьи ьей ьего ьим ьими ьих ьем
-    bases: ий
+    bases: ий - а ь
   - endings: ен ена ено ены
     bases: енный
   - endings: ан ана ано аны
@@ -32,8 +35,11 @@ inflection:
   - endings: ски
     bases: ский
   - suffixes: очк ечк ичк ушк чик
-    endings: '- а и ой ом ами'
+    endings: '- а о и у е ой ом ов ами'
     bases: '- а о ь ка'
+  - suffixes: к ьк
+    endings: а и у е ой ами
+    bases: а я
   - suffixes: ейш айш
     endings: ий ая ее ие его ей ем им ую их ими
     bases: ый ий
@@ -53,6 +59,11 @@ inflection:
     bases: овать уется ованный
   - endings: ит ят ится ятся ите иться ящий ящая ящее ящие ящим
     bases: ить ится
+prefixes: свеже слабо мало сыро мелко крупно тонко мини мега супер
+# Ukrainian menus borrow Russian names in their own letters: "хінкалі".
+respell:
+  і: и
+  є: е
 # The dot stands where menus cut the word short.
 abbreviations: >-
   гов.яжий жар.еный запеч.ённый карт.офельный конс.ервированный копч.ёный кур.иный майон.ез

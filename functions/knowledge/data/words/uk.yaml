@@ -1,21 +1,35 @@
 inflection:
-  - endings: а я у ю е і и ї ом ем ою ею ів ам ями ами ах ях
+  - endings: а я у ю е і и ї ом ем єм ою ею єю ів ей ам ям ями ами ах ях
     bases: '- а я о е ь й и і'
   - endings: '-'
     bases: а о и і
   - endings: а е і ого ому ій ої ою им у их ими
     bases: ий ій а е і
-  - suffixes: н ов ев ин ян яч
-    endings: ий а е і ого ому ій ої ою им их ими
+  - suffixes: н ьн ов ьов ев єв ин ян яч ач
+    endings: ий а е і о у ого ому ій ої ою им ім их ими
     bases: '- а я о е ь и і'
+  - suffixes: чн
+    endings: ий а е і о у ого ому ій ої ою им их ими
+    bases: к ка ко ок ця це ець
   - suffixes: к
-    endings: а у ом и ів ами
+    endings: а у ом и ів ами ах
+    bases: ок
+  - suffixes: ков
+    endings: ий а е і о у ого ому ій ої ою им их ими
     bases: ок
   - suffixes: ц
     endings: я ю ем і ів ями
     bases: ець
   - endings: ок ці
-    bases: ка ки
+    bases: ка ки ко
+  - endings: зі
+    bases: га г
+  - endings: ню лю тю
+    bases: ь
+  - endings: ень
+    bases: ня ні
+  - endings: ель
+    bases: ля лі
   - endings: я є ю ього ьому ьої ьою ім іх іми
     bases: ій
   - endings: о
@@ -23,11 +37,20 @@ inflection:
   - endings: ськи
     bases: ський
   - suffixes: очк ечк ичк чик
-    endings: '- а и у ою ом ами'
+    endings: '- а о и у ою ом ів ами'
     bases: '- а о ь ка ик иця'
+  - suffixes: к ьк
+    endings: а и у ою ами
+    bases: а я
+  - suffixes: іш
+    endings: ий а е і ого ому ій ої ою им их ими
+    bases: ий
   # A verb is known by its third person.
-  - endings: є ють ємо єте ється ються йте ти
+  - endings: є ють ємо єте ється ються йте ти ючи
     bases: є ється
+  - endings: ує ують уємо ується уються увати
+    bases: ований ує
+prefixes: най свіжо слабо мало сиро дрібно тонко міні мега супер
 # The dot stands where menus cut the word short.
 abbreviations: >-
   верш.ковий відв.арний згущ.ений карт.опляний конс.ервований копч.ений кур.ячий марин.ований
