@@ -56,7 +56,7 @@ dishes:
     defining: croissant dough 72
     usual: pastry cream 24, icing 10
     occasional: almond, pecan, marzipan
-    names: { en: danish | wienerbrød | spandauer | kringle | custard crown, fr: viennoiserie, de: plunder | plundergebäck | plunderteilchen | teilchen | kopenhagener, sv: wienerbröd, zh: 丹麦酥 | 丹麦包, ja: デニッシュ, ko: 데니쉬, es: facturas | bollería variada, nl: koffiebroodje | puddingbroodje | roombroodje, th: เดนิช, ru: даниш, it: nastrina | treccia al cioccolato | treccia alla crema | treccia miele | treccina | treccia di sfoglia | danese alla crema, he: דניש | דייניש, ar: دانش | دنش, uk: даніш | деніш }
+    names: { en: danish | wienerbrød | spandauer | kringle | custard crown, fr: viennoiserie, de: plunder | plundergebäck | plunderteilchen | teilchen | kopenhagener, sv: wienerbröd, zh: 丹麦酥 | 丹麦包, ja: デニッシュ, ko: 데니쉬, es: facturas | bollería variada, nl: koffiebroodje | puddingbroodje | roombroodje, th: เดนิช, ru: даниш, it: nastrina | treccia al cioccolato | treccia alla crema | treccia miele | treccina | treccia di sfoglia | danese alla crema, he: דניש | דייניש | שמרים גבינה | גביניות | גבינית | שמרים קינמון | שמרים פרג | שושני שמרים, ar: دانش | دنش, uk: даніш | деніш }
 
   æbleskiver:
     course: dessert

@@ -112,7 +112,7 @@ dishes:
     english: Niçoise salad
     defining: canned tuna 85, egg 55, olive 22
     usual: tomato 95, green bean 55, potato 65, lettuce 60, anchovy 12, vinaigrette 38
-    names: { en: nicoise salad | nicoise, fr: niçoise | salade antiboise | salade tunisienne | salade catalane, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז | ניסואז, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda, ko: 니수아즈 | 니스와즈, ar: نيسواز, tr: nis salata, uk: нісуаз, el: νισουάζ, cs: salát nicoise }
+    names: { en: nicoise salad | nicoise, fr: niçoise | salade antiboise | salade tunisienne | salade catalane, it: nizzarda, de: nizzasalat | salat nizza | nizza salat, pl: sałatka nicejska, ru: нисуаз, he: סלט ניסואז | ניסואז | סלט טוניסאי, zh: 尼斯沙拉, ja: ニース風サラダ, bg: нисоаз | салата ница, es: ensalada nizarda, ko: 니수아즈 | 니스와즈, ar: نيسواز | صحن تونسي, tr: nis salata, uk: нісуаз, el: νισουάζ, cs: salát nicoise }
 
   salade lyonnaise:
     course: salad
@@ -646,7 +646,7 @@ dishes:
     defining: dark chocolate 42
     usual: egg 42, cream 40, sugar 11
     occasional: hazelnut, gelatin
-    names: { es: mousse de chocolate, fr: mousse au chocolat | pot de crème, de: schokoladenmousse | schokomousse, nl: chocolademousse, ru: шоколадный мусс, bg: шоколадов мус, cs: čokoládová pěna, sv: chokladterrin | chokladterrine, he: מוס שוקולד, pl: mus czekoladowy, uk: шоколадний мус, tr: çikolatalı mus }
+    names: { es: mousse de chocolate, fr: mousse au chocolat | pot de crème, de: schokoladenmousse | schokomousse, nl: chocolademousse, ru: шоколадный мусс, bg: шоколадов мус, cs: čokoládová pěna, sv: chokladterrin | chokladterrine, he: מוס שוקולד | טריקולד, pl: mus czekoladowy, uk: шоколадний мус, tr: çikolatalı mus }
 
   île flottante:
     course: dessert

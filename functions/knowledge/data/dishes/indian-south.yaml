@@ -52,7 +52,7 @@ dishes:
     english: lentil doughnuts
     defining: urad dal 100, vegetable oil 16
     usual: sambar 80, coconut chutney 30
-    names: { en: vada | vadai | wada | sambar vada | masala vada | mysore bonda | mysore bajji | masala vadai | ulundu vadai | medu | medhu | medhu vada | uddina vada | garelu | maddur vada | goli baje, hi: मेदू वड़ा | वड़ा | बड़ा सांभर | वडा | मेदु | मेंदू वड़ा | सांभर बड़ा | दाल वड़ा | दाल बड़ा, ms: vadai | vade | wade | masalodeh }
+    names: { en: vada | vadai | wada | sambar vada | masala vada | mysore bonda | mysore bajji | masala vadai | ulundu vadai | medu | medhu | medhu vada | uddina vada | garelu | maddur vada | goli baje, hi: मेदू वड़ा | वड़ा | बड़ा सांभर | वडा | मेदु | मेंदू वड़ा | सांभर बड़ा | दाल वड़ा | दाल बड़ा | बड़ा, ms: vadai | vade | wade | masalodeh }
   upma:
     course: snack
     method: stir-fried

@@ -577,12 +577,12 @@ dishes:
     defining: naan dough 115
     usual: ghee 5
     occasional: nigella
-    names: { en: nan | naan bread | nan bread | chur chur nan | roghni naan, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان | نان, he: נאן, hi: नान | शीरमाल | ताफ्तान, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan, cs: nán, pl: chlebek naan }
+    names: { en: nan | naan bread | nan bread | chur chur nan | roghni naan, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان | نان, he: נאן, hi: नान | शीरमाल | ताफ्तान | बटर नॉन | प्लेन नॉन | सादा नॉन, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan, cs: nán, pl: chlebek naan }
   garlic naan:
     like: naan
     defining: garlic 7
     usual: butter 5, cilantro 2
-    names: { en: garlic nan, hi: गार्लिक नान, ja: ガーリックナン, ko: 갈릭난 }
+    names: { en: garlic nan, hi: गार्लिक नान | गार्लिक नॉन, ja: ガーリックナン, ko: 갈릭난 }
   peshwari naan:
     like: naan
     english: naan with nuts and coconut
@@ -1203,7 +1203,7 @@ dishes:
     english: fried pastry in syrup
     defining: wheat flour 35, ghee 22, sugar 32
     usual: milk 25, almond 4
-    names: { hi: घेवर | बालूशाही | फेनी | खाजा | चूरमा, en: balushahi | churma | ghewar | badusha | khaja | feni | chandrakala }
+    names: { hi: घेवर | बालूशाही | फेनी | खाजा | चूरमा | मक्खन बड़ा, en: balushahi | churma | ghewar | badusha | khaja | feni | chandrakala }
   mathri:
     course: snack
     method: deep-fried
@@ -1255,7 +1255,7 @@ dishes:
     english: crisp shell filled with yogurt and chutneys
     like: kachori
     defining: yogurt 90
-    names: { hi: राज कचौरी }
+    names: { hi: राज कचौरी | राज कचौड़ी }
 
   thekua:
     course: dessert
@@ -1554,3 +1554,19 @@ dishes:
     defining: milk 90, yogurt 40, honey 10, ghee 4
     usual: sugar 8, almond 3
     names: { en: charnamrit, hi: पंचामृत }
+
+  bharwan tamatar:
+    course: main
+    method: stewed
+    english: tomatoes stuffed with paneer and nuts, in gravy
+    defining: tomato 150, onion tomato masala 110
+    usual: paneer 50, potato 40, cashew 10, cream 20
+    names: { en: bharwa tamatar, hi: स्टफ टमाटर | स्टफ्ड टमाटर | भरवां टमाटर | स्टफ टोमेटो | स्टफ्ड टोमेटो }
+
+  papad ki sabzi:
+    course: main
+    method: stewed
+    english: papadums in yogurt curry
+    defining: papadum 30, yogurt 130, water 80
+    usual: ghee 10, masala spices 4
+    names: { en: papad curry, hi: पापड़ की सब्जी | पापड़ करी | पापड़ मंगोड़ी }

@@ -1083,7 +1083,7 @@ dishes:
     defining: avocado 120
     usual: condensed milk 30, sugar 15, water 160
     occasional: chocolate syrup
-    names: { id: jus alpukat | juice alpukat | alpukat kocok | jus alpokat }
+    names: { id: jus alpukat | juice alpukat | alpukat kocok | jus alpokat, ar: عصير أفوكادو | عصير أفوكا | زعزع }
   stmj:
     course: drink
     english: milk with egg, honey and ginger

@@ -239,7 +239,7 @@ dishes:
     defining: wheat flour 65
     usual: water 40, ground pork 75, cabbage 25, onion 10, vegetable oil 6, salt 1.5
     occasional: egg, soy sauce, sesame oil, shrimp, milk
-    names: { es: dumpling, it: fagottino, de: tascherl | nudeltaschen | nudeltasche, pt: dumpling, nl: deegkussentje, sv: degknyte, pl: pierożki, cs: taštičky | knedlíčky | plněné knedlíčky | čínské knedlíčky, ru: дамплинги | борак | барак, uk: дамплінги, bg: дъмплинги, el: ντάμπλινγκ, ar: دامبلينغ, he: כיסונים | קרפלך | דאמפלינג | דאמפלינגס | כופתאות | כופתה, hi: डम्पलिंग, th: ดัมปลิง, vi: bánh xếp, ja: ダンプリング, ko: 덤플링, ms: dumpling, en: dumps, tr: çin mantısı }
+    names: { es: dumpling, it: fagottino, de: tascherl | nudeltaschen | nudeltasche, pt: dumpling, nl: deegkussentje, sv: degknyte, pl: pierożki, cs: taštičky | knedlíčky | plněné knedlíčky | čínské knedlíčky, ru: дамплинги | борак | барак, uk: дамплінги, bg: дъмплинги, el: ντάμπλινγκ, ar: دامبلينغ, he: כיסונים | קרפלך | דאמפלינג | דאמפלינגס | כופתאות | כופתה | קרעפלאך | קרעפלעך, hi: डम्पलिंग, th: ดัมปลิง, vi: bánh xếp, ja: ダンプリング, ko: 덤플링, ms: dumpling, en: dumps, tr: çin mantısı }
 
   porridge:
     course: main

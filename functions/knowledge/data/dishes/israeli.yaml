@@ -78,7 +78,7 @@ dishes:
     defining: semolina 65, ground beef 65
     usual: beet 70, chicken stock 300, onion 25, celery 14, lemon juice 10, vegetable oil 8
     main: ground beef
-    names: { he: מרק קובה | קובה סלק | קובה חמוסטה | חמוסטה | קובה דלעת | קובה במיה | קובה שוונדר, ar: كبة حامض }
+    names: { he: מרק קובה | קובה סלק | קובה חמוסטה | חמוסטה | קובה דלעת | קובה במיה | קובה שוונדר | קובה חמו, ar: كبة حامض }
   cholent:
     course: main
     method: stewed
@@ -106,14 +106,14 @@ dishes:
     defining: egg 110, bread 90
     usual: arabic salad 120, white cheese 40, cream cheese 30, canned tuna 30, tahini sauce 25, olive 15, butter 10, jam 15
     occasional: mayonnaise, granola, avocado
-    names: { he: ארוחת בוקר ישראלית | בוקר ישראלי | ארוחה ישראלית }
+    names: { he: ארוחת בוקר ישראלית | בוקר ישראלי | ארוחה ישראלית | ארוחת בוקר זוגית | ארוחת בוקר ליחיד | ארוחת בוקר יחיד | ארוחת בוקר קלאסית | ארוחת בוקר הבית }
   tunisian sandwich:
     course: main
     english: tuna, egg and potato sandwich
     defining: bread roll 110, canned tuna 70
     usual: egg 50, potato 60, harissa 12, preserved lemon 10, olive 15, vegetable oil 10
     occasional: caper
-    names: { he: כריך טוניסאי | סנדוויץ' טוניסאי | כריך תוניסאי | סנדביץ טוניסאי, fr: casse-croûte tunisien | sandwich tunisien }
+    names: { he: כריך טוניסאי | סנדוויץ' טוניסאי | כריך תוניסאי | סנדביץ טוניסאי | טוסט טוניסאי | בגט טוניסאי | ג'בטה טוניסאית, fr: casse-croûte tunisien | sandwich tunisien }
   schnitzel in challah:
     course: main
     method: deep-fried
@@ -191,3 +191,18 @@ dishes:
     defining: potato 170, ground beef 100, tomato sauce 90
     usual: egg 25, wheat flour 12, breadcrumbs 10, vegetable oil 18
     names: { he: מפרום }
+
+  vegetarian chopped liver:
+    course: starter
+    english: eggplant and egg spread
+    defining: eggplant 110, egg 35
+    usual: onion 35, vegetable oil 16
+    occasional: walnut, mayonnaise
+    names: { he: חציל בטעם כבד | חצילים בטעם כבד | כבד צמחוני }
+
+  balkan shakshuka:
+    like: shakshuka
+    english: shakshuka with white cheese and eggplant
+    defining: white cheese 45
+    usual: eggplant 50
+    names: { he: שקשוקה בלקנית | שקשוקה יוונית }

@@ -160,7 +160,7 @@ dishes:
     defining: pide dough 140
     usual: za'atar 13, olive oil 20
     occasional: akkawi
-    names: { en: manakeesh | manoushe | man'oushe | manouche | manaeesh | manousheh | mankoushe | manaqish, ar: مناقيش | منقوشة | صاج | مناقيش صاج | منؤوشة | منائيش, he: מנאקיש }
+    names: { en: manakeesh | manoushe | man'oushe | manouche | manaeesh | manousheh | mankoushe | manaqish, ar: مناقيش | منقوشة | صاج | مناقيش صاج | منؤوشة | منائيش, he: מנאקיש | מנקושה }
   arayes:
     course: main
     method: grilled
@@ -403,7 +403,7 @@ dishes:
     defining: ground lamb 150, tomato 150
     usual: onion 55, pine nut 8, vegetable oil 11, baharat 2, salt 2.4
     occasional: breadcrumbs
-    names: { ar: داود باشا }
+    names: { ar: داود باشا | داوود باشا }
   kaak:
     course: snack
     method: baked

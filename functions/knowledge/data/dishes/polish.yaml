@@ -308,7 +308,7 @@ dishes:
     defining: brioche 75, dark chocolate 16
     usual: sugar 11, butter 7
     occasional: walnut, hazelnut
-    names: { en: babka, he: בבקה | עוגת שמרים | עוגת קראנץ | שמרים שוקולד | קראנץ שוקולד | מאפה שמרים }
+    names: { en: babka, he: בבקה | עוגת שמרים | עוגת קראנץ | שמרים שוקולד | קראנץ שוקולד | מאפה שמרים | פס שמרים }
 
   kompot:
     course: drink

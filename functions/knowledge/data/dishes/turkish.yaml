@@ -525,7 +525,7 @@ dishes:
     defining: filo pastry 36, pistachio 14, sugar 30
     usual: walnut 12, butter 18, water 10
     occasional: honey, almond, cashew, egg, peanut
-    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava | belewa, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı | burma | burma tatlısı | saray sarması | fıstıklı dürüm | dürüm tatlısı | sarı burma | sarığı burma | özel kare | dolama | ceviz sarma | gelin bohçası, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر | سوار الست | برمة | بورمة | جلاش حلو | أساور, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
+    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava | belewa, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı | burma | burma tatlısı | saray sarması | fıstıklı dürüm | dürüm tatlısı | sarı burma | sarığı burma | özel kare | dolama | ceviz sarma | gelin bohçası | havuç dilim, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر | سوار الست | برمة | بورمة | جلاش حلو | أساور, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
   kunefe:
     course: dessert
     method: baked
@@ -676,7 +676,7 @@ dishes:
     defining: ground beef 140, rice 45, egg 45
     usual: wheat flour 12, onion 28, vegetable oil 20, salt 2
     occasional: breadcrumbs
-    names: { tr: kadınbudu köfte }
+    names: { tr: kadınbudu köfte | kadınbudu }
   cokertme kebab:
     course: main
     method: pan-fried
@@ -846,7 +846,7 @@ dishes:
     defining: graham cracker 50, cocoa 7
     usual: butter 20, milk 22, sugar 14
     occasional: egg, walnut, hazelnut
-    names: { tr: mozaik kek }
+    names: { tr: mozaik kek | mozaik }
 
   turkish meze:
     english: meze
@@ -1005,3 +1005,10 @@ dishes:
     defining: white cheese 70, pistachio 12
     usual: walnut 8, olive oil 12, garlic 2, basil 3
     names: { tr: girit ezme | girit mezesi | girit ezmesi }
+
+  purslane with yogurt:
+    course: starter
+    defining: mixed greens 80
+    usual: garlic yogurt 110, olive oil 8
+    occasional: walnut
+    names: { tr: semizotu salatası | semiz salatası }

@@ -123,7 +123,7 @@ urad dal:
   is: lentil
   usda: 172427
   per100g: { kcal: 105, protein: 7.5, carb: 18.3, fat: 0.6, fibre: 6.4, sugar: 2, sodium: 7 }
-  names: { en: urad | urid | black gram | black lentil, hi: उड़द | उरद }
+  names: { en: urad | urid | black gram | black lentil, hi: उड़द | उरद | बड़ी }
 
 toor dal:
   is: lentil

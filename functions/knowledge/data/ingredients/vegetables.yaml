@@ -284,7 +284,7 @@ tomato paste:
   per100g: { kcal: 82, protein: 4.3, carb: 18.9, fat: 0.5, fibre: 4.1, sugar: 12.2, sodium: 59 }
   role: seasoning
   serving: 15
-  names: { en: tomato puree | tomato concentrate, es: concentrado de tomate | pasta de tomate, fr: concentré de tomate | pâte de tomate, it: concentrato di pomodoro, de: tomatenmark, pt: extrato de tomate | massa de tomate, nl: tomatenpuree, sv: tomatpuré, pl: koncentrat pomidorowy, cs: rajský protlak | protlak, ru: томатная паста, uk: томатна паста, bg: доматено пюре | доматена паста, el: πελτές, tr: salça | salçalı, ar: معجون طماطم, he: רסק עגבניות, hi: टमाटर प्यूरी, th: มะเขือเทศเข้มข้น, vi: cà chua cô đặc, id: pasta tomat, ms: pes tomato, zh: 番茄膏, ja: トマトペースト, ko: 토마토페이스트 }
+  names: { en: tomato puree | tomato concentrate, es: concentrado de tomate | pasta de tomate, fr: concentré de tomate | pâte de tomate, it: concentrato di pomodoro, de: tomatenmark, pt: extrato de tomate | massa de tomate, nl: tomatenpuree, sv: tomatpuré, pl: koncentrat pomidorowy, cs: rajský protlak | protlak, ru: томатная паста, uk: томатна паста, bg: доматено пюре | доматена паста, el: πελτές, tr: salça | salçalı, ar: معجون طماطم, he: רסק עגבניות | רסק, hi: टमाटर प्यूरी, th: มะเขือเทศเข้มข้น, vi: cà chua cô đặc, id: pasta tomat, ms: pes tomato, zh: 番茄膏, ja: トマトペースト, ko: 토마토페이스트 }
 
 tomatillo:
   is: vegetable
