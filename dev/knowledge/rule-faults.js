@@ -5,7 +5,7 @@ import { KINDS_OF_FOOD, wordsSchema } from './schema.js';
 /** The foods that each rule file refers to: by key, and in parts written like a recipe's. */
 function foodsReferredTo({ senses, plates, habits, portions, claims, diets, typed }) {
   const styles = [...Object.values(senses.style), ...Object.values(senses.heading)];
-  const cooking = [plates.alone, plates.seasoning, plates.fillingOfMeal].flatMap(Object.values);
+  const cooking = [plates.alone, plates.seasoning, plates.garnishes].flatMap(Object.values);
   const substitutes = Object.values(claims).flatMap((claim) => claim.substitutes ?? []);
   return {
     senses: { recipes: styles.flatMap((style) => [style, style?.flesh, style?.meat, style?.fish]) },
@@ -21,8 +21,9 @@ function foodsReferredTo({ senses, plates, habits, portions, claims, diets, type
         plates.bases,
         plates.keepTheirMeat,
         plates.namesakes,
-        [...plates.standsFor, ...plates.initials].map(({ means }) => means),
-        Object.values(plates.shortFor).map(({ means }) => means),
+        [...plates.standsFor, ...plates.shortFor, ...plates.initials].map(({ means }) => means),
+        plates.garnishes.map(({ on }) => on),
+        Object.values(plates.insteadOfMeat),
         Object.keys(plates.takeFlavours),
         [...plates.impliedBy, ...plates.forms].map(({ dish, needs, opensWith }) => [
           dish,

@@ -10,7 +10,7 @@ import {
   isTopping,
 } from '../catalog/kinship.js';
 import { ENGLISH_PLURAL } from '../languages.js';
-import { mentionsIn, ownPhrases, termsIn } from '../line/line.js';
+import { isSpelledOut, mentionsIn, ownPhrases, termsIn } from '../line/line.js';
 import { headFirst, isNarrowed } from '../plate/subject.js';
 
 const MAIN_FILLINGS = ['egg', 'cheese', 'cured meat', 'turkey bacon'];
@@ -33,8 +33,6 @@ export const isSubstantial = ({ food }) =>
   isDish(food) ||
   isA(food, 'cheese') ||
   ['protein', 'starch', 'vegetable', 'fruit', 'drink', 'sweet'].includes(food.role);
-
-const isSpelledOut = ({ description }) => mentionsIn(description).length > 1;
 
 const hasCut = (phrases) => phrases.some(({ styles }) => styles.some(({ noun }) => noun));
 

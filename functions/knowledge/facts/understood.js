@@ -1,4 +1,4 @@
-import { isFood } from '../catalog/catalog.js';
+import { isAnyOf, isFood } from '../catalog/catalog.js';
 import { mentionsIn, ownPhrases, termsIn } from '../line/line.js';
 import { isJustSauce } from '../catalog/kinship.js';
 import { isMethod } from './english-foods.js';
@@ -14,6 +14,16 @@ const PROSE = 3;
 const SIZE_LETTERS = /^(?:s|m|r|l|xl)$/;
 
 const IDLE = ['filler', 'vague', 'shape'];
+
+/** These come with ever other things on them, for which a name may have only "Baltimore". */
+const TOPPED = [
+  'hot dog',
+  'french fries',
+  'baked potato',
+  'eggs benedict',
+  'chicken salad',
+  'cheesecake',
+];
 
 const LONE_LETTERS = /^(?:[a-z]{1,2}|[\u00c0-\u06ff])$/;
 /** A title that is this short, or in other letters than its dishes, is a logo or a speck. */
@@ -64,11 +74,17 @@ const isOnlyAMethod = ({ dish, namedFoods, line }) =>
   dish?.generic && namedFoods.length + mentionsIn(line.section).length <= 1 && isMethod(dish);
 
 /** In "Harbour stew" or "Village chicken", the only clue to the recipe is a word that tells nothing. */
-const isNicknamed = ({ line, namedFoods, course }) =>
+const hasIdleEpithet = ({ line, namedFoods, course }) =>
   line.lang === 'en' &&
   course !== 'drink' &&
   namedFoods.length === 1 &&
   line.name[0]?.terms.some(({ meaning }) => IDLE.includes(meaning?.key));
+
+/** "With rice and broccoli" does not tell what a "Salmon imperial" is. */
+const isSide = ({ food, phrase }, { dish, line }) =>
+  line.description[0].governor &&
+  phrase.governor &&
+  (food.course === 'side' || (!dish && ['starch', 'vegetable'].includes(food.role)));
 
 /** Under a title that we cannot read, "Chicken" may be a chicken anything. */
 function hasUnreadTitle({ line: { section, texts }, heading }) {
@@ -105,12 +121,14 @@ export function understandingOf(plate, { partial }) {
   if (!dish && !enough && !titled) return 'none';
 
   // "Rubirosa" is only a name, once we know that it is a pizza and what is on it.
-  const explained = (dish || titled || !hasGap(line.name)) && described.length >= FULL_LIST - 1;
+  const own = described.filter((mention) => !isSide(mention, plate));
+  const explained = (dish || titled || !hasGap(line.name)) && own.length >= FULL_LIST - 1;
   const isBare = named.length <= 1 && (dish?.key === 'platter' || isOnlyAMethod(plate));
   const unspecified =
     isBare ||
     pairsWithNothing(line) ||
-    ((!dish || dish.generic) && (line.name.some(isVague) || isNicknamed(plate)));
+    ((!dish || dish.generic) && (line.name.some(isVague) || hasIdleEpithet(plate))) ||
+    (dish && isAnyOf(dish, TOPPED) && line.name.some(isVague));
   const wordsRead =
     subject && ((nameRead && !unspecified) || explained) && !ownPhrases(line).some(hidesSauce);
   const formUnknown = isFigurative(plate) || (!dish && (hasUnreadTitle(plate) || hidesDish(plate)));

@@ -8,19 +8,30 @@ function endsBareItem(terms, at) {
   return closes && !item.some(({ meaning }) => isFood(meaning));
 }
 
-const isBeside = (terms, at, keys) =>
-  [terms[at - 1]?.meaning, terms[at + 1]?.meaning].some((meaning) =>
-    isFood(meaning) ? isAnyOf(meaning, keys) : keys.includes(meaning?.key),
+const isOneOf = ({ text, meaning, heading } = {}, keys) =>
+  keys.includes(text) ||
+  keys.includes(heading?.key) ||
+  (isFood(meaning) ? isAnyOf(meaning, keys) : keys.includes(meaning?.key));
+
+function fits({ beside, among, unless, anywhere }, terms, at, fields) {
+  const isInLine = (keys) => fields.some((field) => field.some((term) => isOneOf(term, keys)));
+  return (
+    (anywhere || endsBareItem(terms, at)) &&
+    (!beside || isOneOf(terms[at - 1], beside) || isOneOf(terms[at + 1], beside)) &&
+    (!among || isInLine(among)) &&
+    !(unless && isInLine(unless))
   );
+}
 
 /** Rereads the English words that have dropped their noun: "smoked blue, onion", "ginger soy". */
 export function createClippedWords({ find }, { shortFor }) {
-  const rules = new Map(Object.entries(shortFor));
-  return (terms) =>
+  const clipped = new Set(shortFor.flatMap(({ words }) => words));
+  return (terms, fields, lang) =>
     terms.map((term, at) => {
-      const rule = term.lang === 'en' && rules.get(term.text);
-      const fits =
-        rule && (rule.beside ? isBeside(terms, at, rule.beside) : endsBareItem(terms, at));
-      return fits ? { ...term, meaning: find(rule.means) } : term;
+      if (!clipped.has(term.text) || (term.lang !== 'en' && lang !== 'en')) return term;
+      const rule = shortFor.find(
+        (one) => one.words.includes(term.text) && fits(one, terms, at, fields),
+      );
+      return rule ? { ...term, meaning: find(rule.means), unknown: false } : term;
     });
 }

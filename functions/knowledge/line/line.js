@@ -1,6 +1,7 @@
 import { isFood } from '../catalog/catalog.js';
 import { languageOf } from '../languages.js';
 import { flatMap } from '../lists.js';
+import { createClaimNarrowing } from './claim-reach.js';
 import { createClippedWords } from './clipped-words.js';
 import { extractCodes } from './codes.js';
 import { createDenials } from './denials.js';
@@ -49,6 +50,7 @@ export function createLineReader({ catalog, lexicon, rules }) {
   const applyDenials = createDenials(rules.claims);
   const readDishWords = createDishWords(catalog, rules.plates);
   const readClippedWords = createClippedWords(catalog, rules.plates);
+  const narrowClaims = createClaimNarrowing(catalog);
   const completeName = createSectionWords(lexicon);
 
   function readIn(lang, printed, tag) {
@@ -84,10 +86,13 @@ export function createLineReader({ catalog, lexicon, rules }) {
       line[field] = [];
       if (terms[i].length === 0) return;
       const read =
-        field === 'section' ? section : readClippedWords(field === 'name' ? name : terms[i]);
+        field === 'section'
+          ? section
+          : readClippedWords(field === 'name' ? name : terms[i], terms, lang);
       line[field] = toPhrases(applyDenials(read), { field, lang });
     });
     markTitles(line.description);
+    ownPhrases(line).forEach(narrowClaims);
     if (isOnlyAnOffer(line.description)) for (const phrase of line.name) phrase.claims = [];
     return line;
   };
@@ -97,5 +102,8 @@ export function createLineReader({ catalog, lexicon, rules }) {
 export const ownPhrases = (line) => line.name.concat(line.otherName, line.description);
 
 export const mentionsIn = (phrases) => flatMap(phrases, ({ mentions }) => mentions);
+
+/** Whether a description lists what is in the dish. */
+export const isSpelledOut = ({ description }) => mentionsIn(description).length > 1;
 
 export const termsIn = (phrases) => flatMap(phrases, ({ terms }) => terms);

@@ -28,6 +28,11 @@ const isSlashedChoice = ({ field, link, claims }, previous) =>
   previous.claims.length === 0 &&
   claims.some(({ stated }) => stated);
 
+/** "Vegan or beef lasagne", and "regular or gluten-free waffles". */
+const isChoiceOfKinds = ({ choice, link, mentions }, previous) =>
+  (choice && mentions.length === 0) ||
+  (link === 'or' && previous?.mentions.length === 0 && previous.omitted.length === 0);
+
 /** Applies the words that speak of a whole sentence, or of everything inside brackets. */
 export function closeSentence(phrases, { isQuestion } = {}) {
   const onRequest = isQuestion || phrases.some((phrase) => says(phrase, 'on request'));
@@ -48,7 +53,7 @@ export function closeSentence(phrases, { isQuestion } = {}) {
       phrase.claims.length > 0 && (hasSurcharge(phrase, next) || isConditional(phrase));
     // What is only on offer may be in the dish, but takes nothing out of it.
     phrase.optional = onRequest || isOffer || Boolean(phrase.doubt);
-    if (phrase.optional || (phrase.choice && phrase.mentions.length === 0)) {
+    if (phrase.optional || isChoiceOfKinds(phrase, phrases[i - 1])) {
       phrase.claims = [];
       phrase.omitted = [];
       if (isOffer || phrase.doubt === 'may contain' || says(phrase, 'on request')) {

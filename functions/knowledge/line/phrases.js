@@ -52,7 +52,7 @@ function add(phrase, term) {
   else if (term.claim || meaning?.kind === 'claim') {
     const negated = phrase.terms.slice(-4).some(isNot);
     const key = term.claim ?? meaning.mark ?? meaning.key;
-    if (!negated) phrase.claims.push({ key, stated: !meaning?.mark, at });
+    if (!negated) phrase.claims.push({ key, stated: !meaning?.mark, at, only: undefined });
   }
 }
 
@@ -87,6 +87,8 @@ export function toPhrases(terms, { field, lang }) {
       if (phrases.at(-1).terms.length < LONGEST_PHRASE) continue;
     }
     const previous = phrases.at(-1);
+    // A mark that opens a line, as in "#12 Meatball", joins nothing.
+    if (punctuation === 'comma' && phrases.length === 1 && previous.terms.length === 0) continue;
     const link = linkOf(term, previous);
     if (link === 'stop' || (punctuation === 'close' && sentences.length > 1)) {
       closeSentence(sentences.pop(), { isQuestion: punctuation === 'question' });

@@ -18,6 +18,7 @@ const CLAIM_OF_MARK = new Map([
 /** The claims that qualify one mention: "vegan cheese", "pizza sans gluten", but not "seitan GF". */
 export function claimsBeside({ phrase, at, food }) {
   return phrase.claims.flatMap((claim) => {
+    if (claim.only && claim.only.at !== at) return [];
     const between = phrase.terms.slice(Math.min(at, claim.at) + 1, Math.max(at, claim.at));
     const separated = between.some(({ meaning }) => meaning?.method || meaning?.generic);
     // "Beyond delicious chicken" is chicken.
@@ -32,14 +33,21 @@ export function claimsBeside({ phrase, at, food }) {
 function claimsOfPhrase({ claims, field, bracketed, governor }) {
   const follows = field === 'description' && bracketed ? governor : undefined;
   return claims
-    .filter(({ stated }) => !stated || follows !== 'served with')
+    .filter(({ stated, only }) => !only && (!stated || follows !== 'served with'))
     .map(({ key, stated }) => ({ key, force: stated && follows !== 'with' ? STATED : MARKED }));
+}
+
+/** "Dairy-free topping" and "con base sin gluten" speak of a part that is no food we know. */
+function qualifiesPart({ terms, claims: [{ at, stated }], link }) {
+  const nouns = ['with', 'in'].includes(link) ? terms : terms.slice(at);
+  return stated && nouns.some(({ meaning }) => ['filler', 'style'].includes(meaning?.kind));
 }
 
 /** The claims that speak of the whole dish. `subject` holds the phrases that name the dish. */
 export function claimsOfDish(line, marks, subject) {
   const standsAlone = (phrase) =>
     phrase.mentions.length === 0 &&
+    (phrase === line.name[0] || !qualifiesPart(phrase)) &&
     (phrase.field === 'name' ||
       (!['with', 'in'].includes(phrase.link) && !phrase.terms.some((term) => term.unknown)));
   const own = ownPhrases(line)

@@ -24,11 +24,11 @@ const hasOneOfEach = (foods, groups = []) =>
 const namesOnly = ({ name }, groups) =>
   foodsOn(name).length === groups.length && hasOneOfEach(foodsOn(name), groups);
 
-const isStacked = ({ name }) =>
+const isPileOfToppings = ({ name }) =>
   termsIn(name).some(({ meaning }) => meaning?.kind === 'size' && meaning.main) &&
   foodsOn(name).every(isTopping);
 
-const isNicknamed = ({ name }) =>
+const hasOneWordName = ({ name }) =>
   termsIn(name).filter(({ text, meaning }) => text && meaning?.key !== 'of').length === 1;
 
 const closingWords = (phrases) =>
@@ -53,8 +53,8 @@ export function createImpliedDish({ find }, { impliedBy, forms }) {
       hasOneOfEach(foods, needs) &&
       (!aloneIn || (aloneIn.includes(line.lang) && namesOnly(line, needs))) &&
       !foods.some((food) => isAmong(food, lacks)) &&
-      (!nicknamed || isNicknamed(line)) &&
-      (!stacked || isStacked(line));
+      (!nicknamed || hasOneWordName(line)) &&
+      (!stacked || isPileOfToppings(line));
     // "Grilled chicken" with tomato and mozzarella has said what it is.
     const isCooked = termsIn(line.name).some(
       ({ meaning }) => meaning?.kind === 'style' && PLATED.includes(meaning.method),

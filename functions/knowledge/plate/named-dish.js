@@ -10,7 +10,7 @@ export function createNamedDish({ restates, hasDough, isBuiltOnDough }, { vessel
     const ordered = headFirst(mentions);
     // "Curry sauce" is a sauce, "brownie ice cream" no brownie, and "margarita chicken" no drink.
     const [{ food: noun, term: word }] = ordered;
-    if (isJustSauce(noun) || word.text.endsWith('ice cream')) return undefined;
+    if (isJustSauce(noun) || (!isDish(noun) && word.text.endsWith('ice cream'))) return undefined;
     const meaty = mentions.some(({ food }) => isFlesh(food));
     const [first, ...others] = ordered
       .filter(({ food, term }) => isDish(food) && !term.unsure && !(meaty && isDrink(food)))

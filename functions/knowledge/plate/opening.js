@@ -1,6 +1,7 @@
 import { OCCASIONAL } from '../catalog/catalog.js';
 import { bearingOn, claimsBeside, claimsOfDish, strongest } from './claim-scope.js';
 import { isFlesh } from '../catalog/kinship.js';
+import { isPieceOfMeat } from './meatless.js';
 import { subjectOf } from './subject.js';
 import { isWorthAWarning } from './recipes.js';
 
@@ -24,6 +25,8 @@ export function createOpening({ leavesOf, mainOf }, { applyClaims, deniedBy }, s
       const standing = standingOf(inner, part, plate.traits);
       if (standing === undefined) return;
       const leaf = { food, path, part, standing, grams: inner.share * part.grams };
+      if (part.meatless && isPieceOfMeat(leaf))
+        Object.assign(leaf, { grams: 0, waived: food.tags });
       if (claims.length === 0) plate.leaves.push(leaf);
       else plate.leaves.push(...applyClaims(leaf, claims, plate));
     });

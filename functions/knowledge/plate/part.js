@@ -13,6 +13,7 @@ export const createPart = ({ food, grams, standing }, { origin, of, mention }) =
   of,
   mention,
   doubt: mention?.phrase.doubt,
+  meatless: false,
 });
 
 function standingOf({ phrase, term }) {

@@ -5,8 +5,10 @@ import { createClaims } from './claims.js';
 import { createCooking } from './cooking.js';
 import { courseOf, courseOfLead, headingOf, smallerCourseOf } from './course.js';
 import { cuisineNamed } from './cuisine.js';
+import { createGarnishes } from './garnishes.js';
 import { createHabits } from './habits.js';
 import { createHeadFinder } from './head.js';
+import { createMeatless } from './meatless.js';
 import { leaveOut } from './omissions.js';
 import { createOpening } from './opening.js';
 import { createPart, namedPart, rivalParts } from './part.js';
@@ -31,7 +33,9 @@ export function createComposer({ catalog, rules }) {
   const findHead = createHeadFinder(catalog, recipes, rules.plates);
   const { cook, courseAlone } = createCooking(recipes, rules.plates);
   const place = createPlacement(recipes, rules.plates);
-  const lendFromSection = createSectionLender(recipes, rules.plates);
+  const dropMeat = createMeatless(recipes, rules.plates);
+  const lendFromSection = createSectionLender(recipes);
+  const garnishesOf = createGarnishes(recipes, rules.plates);
   const applyStyles = createStyling(recipes);
   const applyPortions = createPortions(catalog, recipes, rules.portions);
   const open = createOpening(
@@ -85,12 +89,15 @@ export function createComposer({ catalog, rules }) {
     const plate = startPlate(line, found, cuisine);
     const phrases = [...ownPhrases(line), ...line.note];
     cook(plate);
-    mentionsIn(phrases).forEach((mention, i) => {
+    const mentions = mentionsIn(phrases);
+    mentions.forEach((mention, i) => {
       if (i >= MOST_FOODS) plate.parts.push(namedPart(mention, 0));
       else if (mention !== plate.subject) place(plate, mention);
     });
+    for (const mention of mentions.slice(0, MOST_FOODS)) dropMeat(plate, mention);
     for (const phrase of phrases) plate.parts.push(...rivalParts(phrase));
     lendFromSection(plate, found);
+    plate.parts.push(...garnishesOf(plate));
     applyStyles(plate, line.section.length === 1 ? [...phrases, ...line.section] : phrases);
     applyPortions(plate);
     leaveOut(plate, phrases);

@@ -1,6 +1,6 @@
-import { DEFINING, OCCASIONAL, isAnyOf } from '../catalog/catalog.js';
+import { DEFINING, OCCASIONAL } from '../catalog/catalog.js';
 import { isBread, isDish } from '../catalog/kinship.js';
-import { mentionsIn, termsIn } from '../line/line.js';
+import { mentionsIn } from '../line/line.js';
 import { namedPart } from './part.js';
 
 /** One or two foods in brackets translate a title. This many are what every dish comes with. */
@@ -23,10 +23,7 @@ function isGarnished(food, { line, namedFoods }) {
 }
 
 /** Lets a section's title add to a plate: under "Seafood", a mixed grill is seafood. */
-export function createSectionLender(
-  { inPassing, partsOfRule, servingOf, holds, mainOf },
-  { fillingOfMeal, carriers },
-) {
+export function createSectionLender({ inPassing, partsOfRule, servingOf, holds, mainOf }) {
   /** The recipe's main, where the line leaves it open: "Korma" or "Kung pao", but not "Beef pho". */
   function openMain({ dish, subject, parts, namedFoods }) {
     if (!dish?.main || namedFoods.some(({ role }) => role === 'protein')) return undefined;
@@ -68,14 +65,6 @@ export function createSectionLender(
     return food.role === 'drink' || (plate.dish && food.role === 'sweet') ? 0 : servingOf(food);
   }
 
-  function mealFilling({ dish, line }) {
-    const meal = termsIn(line.name).find(({ heading }) => fillingOfMeal[heading?.key])?.heading.key;
-    const rule = fillingOfMeal[meal];
-    const applies = rule && dish && isAnyOf(dish, [...carriers, ...rule.in]);
-    const parts = applies ? partsOfRule(rule, `${meal} dishes`) : [];
-    return parts.filter(({ food }) => !holds(dish, food));
-  }
-
   return function lend(plate, { lent = [], sure }) {
     const { dish, heading, line, parts } = plate;
     for (const part of lent.flatMap(({ food }) => inPassing(food))) {
@@ -91,6 +80,5 @@ export function createSectionLender(
       parts.push(namedPart(mention, mentions.length === 1 ? gramsServed(plate, mention.food) : 0));
     }
     if (heading && !dish) parts.push(...partsOfRule(heading, heading.key));
-    parts.push(...mealFilling(plate));
   };
 }

@@ -118,6 +118,7 @@ alcohol-free:
 
 halal:
   tags: [pork, alcohol]
+  waives: [gelatin]
   keepsAllergens: true
   substitutes:
     - { for: [sausage], use: beef sausage }

@@ -94,6 +94,9 @@ takeFlavours:
   sundae: [dessert]
   doughnut: [dessert, drink]
   pancake: [dessert]
+  french toast: [dessert]
+  waffle: [dessert]
+  crepe: [dessert]
   milkshake: [dessert]
   cocktail: [dessert]
   martini: [dessert]
@@ -162,6 +165,8 @@ forms:
   - { words: [log], titles: [], dish: swiss roll, needs: [[fruit, sweet]] }
   - { words: [ring], dish: doughnut, needs: [[sweet, cinnamon]] }
   - { titles: [primi, primi piatti], dish: pasta dish, needs: [[sauce, shellfish, basil, butter, cream, sausage]] }
+  - { titles: [sour], dish: sweet and sour pork, needs: [[meat, fish, shellfish]] }
+  - { titles: [sours], dish: whiskey sour, needs: [[spirits, liqueur]] }
   - { titles: [scoops], dish: sundae, needs: [[fruit, sweet, tree nut, vanilla]] }
   - { titles: [fryer, from the fryer], dish: fritter }
   - { titles: [baskets, chip shop, chippy, fish bar], dish: fritter, needs: [[fish, shellfish, chicken]] }
@@ -171,9 +176,18 @@ forms:
   - { words: [inch, inches], dish: sub sandwich, leastNamed: 2, needs: [[meat, fish]] }
   - { words: [white, brown], dish: sandwich, needs: [[ham, turkey, roast beef, pastrami, bacon]] }
 
-# What the word of a meal adds to these families, and to the carriers: "breakfast pizza".
-fillingOfMeal:
-  breakfast: { in: [bowl, nachos, sliders, enchiladas], usual: egg 50 }
+# What a word of a name, or its sense, puts `on` the carriers and some other families. A description
+# that lists the dish's foods overrules it, unless it holds `always`.
+garnishes:
+  - { words: [breakfast], on: [bowl, nachos, enchiladas], usual: egg 50, always: true }
+  - { words: [greek, mediterranean, santorini, mykonos], on: &topped [french fries, baked potato, omelette, scramble, salad, bowl], usual: feta 25 }
+  - { words: [southwest, southwestern, santa fe, monterey, wisconsin, vermont, alpine], on: *topped, usual: cheese 25 }
+  - { words: [chesapeake, maryland], on: [french fries, omelette, eggs benedict], usual: 'crab 40, cheddar 10' }
+  - { words: [norwegian, alaskan, nova scotia], on: [omelette, scramble, eggs benedict], usual: smoked salmon 40 }
+  - { words: [tuscan], on: [chicken, salmon, shrimp, pasta, gnocchi], usual: tuscan cream sauce 50 }
+  - { words: [thai, bangkok], on: [salad, chicken salad, coleslaw], usual: peanut 10 }
+  - { words: [sonoma, napa, michigan], on: [salad, chicken salad], usual: pecan 12 }
+  - { words: [dubai], on: [cheesecake, cake, brownie, cookie, doughnut, croissant, crepe, waffle, pancake, sundae, milkshake, latte], usual: pistachio kataifi chocolate 25 }
 
 # Besides breads, the foods that are the base of every line under their title.
 bases:
@@ -188,7 +202,7 @@ savoury:
   dishes: { tart: savoury tart, cake: fritter, mousse: pâté, pudding: pie, chocolate truffles: croquette }
 sweet: { pie: tart, meat roulade: swiss roll, buckwheat galette: tart, puree: fruit filling }
 # Among desserts, these are short for a sweet.
-asDessert: { truffle: tartufo gelato, caprese salad: torta caprese, salami: chocolate salami }
+asDessert: { truffle: tartufo gelato, caprese salad: torta caprese, salami: chocolate salami, florentine sauce: florentine biscuit }
 
 # What a food `means` beside certain dishes, or a dish of a course. Almond is not here: in a latte
 # it may as well be a syrup, with cow's milk.
@@ -232,36 +246,67 @@ standsFor:
   - { words: [wedge], means: wedge salad, after: [blue cheese, lettuce] }
   - { words: [queso], means: chips and queso }
 
-# What an English word means when it ends an item of a list that names no other food, or else
-# stands `beside` certain foods or styles.
+# What an English word `means` when it ends an item of a list that names no other food, or with
+# `anywhere` wherever it stands. It may have to be right `beside` certain foods, senses or words, or
+# in a line that has them (`among`), `unless` the line has others.
 shortFor:
-  blue: { means: blue cheese }
-  american: { means: american cheese }
-  russian: { means: thousand island dressing }
-  yorkshire: { means: yorkshire pudding }
-  yorkshires: { means: yorkshire pudding }
-  peshwari: { means: peshwari naan }
-  scrambled: { means: egg }
-  whites: { means: egg white }
-  seeded: { means: multigrain bread }
-  crumb: { means: breadcrumbs }
-  soil: { means: streusel }
-  soy:
+  - { words: [blue], means: blue cheese }
+  - { words: [blue], means: blue cheese, anywhere: true, beside: [bacon, burger, salad, buffalo sauce], unless: [corn, tortilla chips] }
+  - { words: [american], means: american cheese }
+  - { words: [fresco], means: queso fresco, among: &mexican [taco, burrito, quesadilla, enchiladas, nachos, tostada, corn] }
+  - { words: [oaxaca], means: oaxaca cheese, among: *mexican }
+  - words: [goat, goats]
+    means: goat cheese
+    anywhere: true
+    among: &besideCheese
+      [salad, beet, fig, pear, berry, honey, walnut, pecan, pistachio, arugula, sun-dried tomato, onion jam, pizza, flatbread, crostini, tart, quiche, omelette, soufflé, cheeses]
+    unless: &besideMeat [curry, masala curry, biryani, stew, jerk marinade, birria, bolognese sauce, braised, shredded, minced, chop, chops, leg, shank, shoulder, loin, ribs]
+  - { words: [sheep, ewe], means: sheep cheese, anywhere: true, among: *besideCheese, unless: *besideMeat }
+  - { words: [clotted], means: clotted cream }
+  - { words: [whipped, whip], means: whipped cream, beside: [with, and] }
+  - { words: [whip], means: whipped cream, anywhere: true, beside: [vanilla, cinnamon, chocolate, maple syrup, coffee, spirits] }
+  - { words: [whole], means: milk, beside: [with], among: [coffee, tea] }
+  - { words: [russian, thousand], means: thousand island dressing }
+  - { words: [yorkshire, yorkshires], means: yorkshire pudding }
+  - { words: [peshwari], means: peshwari naan }
+  - { words: [scrambled], means: egg }
+  - { words: [poached], means: egg, beside: [soft, two, with, scrambled] }
+  - { words: [whites], means: egg white }
+  - { words: [seeded], means: multigrain bread }
+  - { words: [turkish, french, italian, cuban, portuguese], means: bread, beside: [in, warm, toasted] }
+  - { words: [base, crust], means: pizza dough, anywhere: true, beside: [free, gluten-free mark], among: [pizza] }
+  - { words: [pancake, pancakes], means: mandarin pancake, among: [moo shu pork, peking duck, hoisin sauce, duck], unless: [breakfast, maple syrup] }
+  - { words: [shells], means: conchiglie, beside: [over] }
+  - { words: [crumb], means: breadcrumbs }
+  - { words: [soil], means: streusel }
+  - { words: [impossible, beyond], means: mock meat, anywhere: true, beside: [cheese, egg] }
+  - words: [soy]
     means: soy sauce
+    anywhere: true
     beside: [ginger, garlic, honey, sesame, citrus, wasabi, truffle, chili, glazed, marinated, braised, savoury glaze]
+  - { words: [black bean], means: black bean sauce, anywhere: true, beside: [squid, clam, mussel, scallop, pork ribs, stir-fry, stir-fried] }
 
 # A letter and a hyphen that open a name.
 initials: [{ lang: pt, letter: x, means: x-burguer }]
 
 # In these families, a named member takes the place of the recipe's own.
 interchangeable:
-  - [pasta, noodles, wheat noodles, egg noodles, rice noodles, glass noodles]
+  - [pasta, noodles, wheat noodles, egg noodles, rice noodles, glass noodles, zucchini noodles]
   - [milk, plant milk, oat milk, soy milk, almond milk, cashew milk, rice milk, coconut milk]
   - [cheese, vegan cheese]
-  - [rice]
+  - [yogurt, vegan yogurt, soy yogurt, coconut yogurt]
+  - [rice, cauliflower rice]
+  - [bacon, turkey bacon, beef bacon]
 
 # These are of meat unless another main ingredient is named: "mushroom burger".
-keepTheirMeat: [burger, steak, meatballs, cutlet, schnitzel]
+keepTheirMeat: [burger, steak, meatballs, cutlet, schnitzel, meatloaf, shepherd's pie]
+
+# Right beside a dish or a sauce, these are cooked in place of the meat that it `usually` has
+# ("mushroom fajitas"), or `always` has ("jackfruit carnitas"). A family such as curry takes any plant.
+insteadOfMeat:
+  usually: [mushroom, halloumi, pumpkin]
+  always: [jackfruit, cauliflower, eggplant, banana blossom, tofu, tempeh, seitan, mock meat, soy protein, quorn, paneer]
+  inFamilies: [vegetable, legume]
 
 # Named beside a dish, these join its main ingredient instead of replacing it: "bacon burger".
 toppings: [egg, cured meat, chorizo, anchovy, foie gras]

@@ -1,0 +1,50 @@
+import { DEFINING, OCCASIONAL, isA, isAnyOf } from '../catalog/catalog.js';
+import { isAmong, isFlesh } from '../catalog/kinship.js';
+
+/** A stock or a little bacon may well stay when the rest of the meat goes. */
+export const isPieceOfMeat = ({ food, path }) =>
+  isFlesh(food) &&
+  isA(food, 'meat') &&
+  !isA(food, 'cured meat') &&
+  !path.some(({ role }) => role === 'liquid');
+
+/**
+ * Marks a dish or a sauce as `meatless` when a plant is named in its meat's place: "jackfruit
+ * carnitas", "vegetable gumbo". Its fish and shellfish stay, since they are allergens.
+ */
+export function createMeatless({ holds, leavesOf }, rules) {
+  const { insteadOfMeat, keepTheirMeat, cuisineOfLanguage } = rules;
+
+  function isMadeOfPlants(mention, { subject }) {
+    const { food, term, phrase } = mention;
+    const others = phrase.mentions.filter((one) => one !== mention).map((one) => one.food);
+    const meats = leavesOf(food).filter((leaf) => leaf.food && isPieceOfMeat(leaf));
+    const isNamed = (meat) =>
+      term.lang === 'en'
+        ? meat.food.lineage.some(({ key }) => term.text.includes(key))
+        : meat.standing === DEFINING;
+    if (meats.length === 0 || others.some(isFlesh) || (!food.generic && meats.some(isNamed)))
+      return false;
+    const isOpen = meats.every((meat) => meat.standing < DEFINING) && !isAnyOf(food, keepTheirMeat);
+    const kinds = [
+      ...insteadOfMeat.always,
+      ...(isOpen ? insteadOfMeat.usually : []),
+      ...(isOpen && food.generic && mention !== subject ? insteadOfMeat.inFamilies : []),
+    ];
+    const isNew = (plant) => plant.role !== 'starch' && !holds(food, plant);
+    return others.some((one) => one.key === 'vegetable' || (isAmong(one, kinds) && isNew(one)));
+  }
+
+  return function dropMeat(plate, mention) {
+    // Asian cooks put meat and vegetables in the same dumpling.
+    if (mention.food.kind === 'ingredient' || cuisineOfLanguage[plate.line.lang]) return;
+    if (mention.phrase.mentions.length === 1 || !isMadeOfPlants(mention, plate)) return;
+    for (const part of plate.parts) {
+      if (!part.food || (part.origin === 'recipe' ? plate.subject : part.mention) !== mention)
+        continue;
+      part.meatless = true;
+      if (isPieceOfMeat({ food: part.food, path: [] }))
+        Object.assign(part, { grams: 0, standing: OCCASIONAL });
+    }
+  };
+}
