@@ -525,7 +525,7 @@ dishes:
     defining: squid 210
     usual: seasoned flour coating 70, vegetable oil 37, tomato sauce 55, lemon 18
     occasional: aioli
-    names: { en: calamari rings | crispy calamari | fried squid | pan-fried calamari, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana | aros de calamar | anillas de calamar | anillas | anillas de pota | rejos | chicharrón de calamar | chicharrón de pota | calamares rebozados, fr: calamars frits, it: calamari fritti | anelli di calamaro | anelli di totano, de: tintenfischringe, pt: lula à dorê | lulas fritas | anéis de lula, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky, th: ปลาหมึกทอด, he: טבעות קלמרי, uk: кільця кальмара | кальмари фрі, pl: krążki kalmarów }
+    names: { en: calamari rings | crispy calamari | fried squid | pan-fried calamari | muc chien gion, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana | aros de calamar | anillas de calamar | anillas | anillas de pota | rejos | chicharrón de calamar | chicharrón de pota | calamares rebozados, fr: calamars frits, it: calamari fritti | anelli di calamaro | anelli di totano, de: tintenfischringe, pt: lula à dorê | lulas fritas | anéis de lula, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky, th: ปลาหมึกทอด, he: טבעות קלמרי, uk: кільця кальмара | кальмари фрі, pl: krążki kalmarów }
 
   fried clams:
     course: main
@@ -745,7 +745,7 @@ dishes:
     defining: romaine 140, caesar dressing 49
     usual: parmesan 18, crouton 25
     occasional: anchovy, bacon
-    names: { en: caesar | ceasar salad | cesar salad | caeser | ceaser | cesar | ceasar, es: ensalada césar, fr: salade césar, it: insalata caesar, de: caesar salat, pt: salada caesar, nl: caesarsalade, sv: caesarsallad, pl: sałatka cezar | cezar, cs: salát caesar, ru: цезарь | салат цезарь, uk: цезар | салат цезар, bg: салата цезар | цезар, el: σαλάτα του καίσαρα | σίζαρς | καίσαρα, tr: sezar salata, ar: سلطة سيزر | سيزر, he: סלט קיסר | סלט סיזר | סיזר | קיסר, hi: सीज़र सलाद, th: ซีซาร์สลัด | ซีซาร์ | สลัดซีซาร์ | ซีซ่า, zh: 凯撒沙拉 | 凯撒沙律 | 凯撒色拉, ja: シーザーサラダ, ko: 시저샐러드 }
+    names: { en: caesar | ceasar salad | cesar salad | caeser | ceaser | cesar | ceasar, es: ensalada césar, fr: salade césar, it: insalata caesar, de: caesar salat, pt: salada caesar, nl: caesarsalade, sv: caesarsallad, pl: sałatka cezar | cezar, cs: salát caesar, ru: цезарь | салат цезарь, uk: цезар | салат цезар, bg: салата цезар | цезар, el: σαλάτα του καίσαρα | σίζαρς | καίσαρα, tr: sezar salata, ar: سلطة سيزر | سيزر, he: סלט קיסר | סלט סיזר | סיזר | קיסר, hi: सीज़र सलाद, th: ซีซาร์สลัด | ซีซาร์ | สลัดซีซาร์ | ซีซ่า, zh: 凯撒沙拉 | 凯撒沙律 | 凯撒色拉 | 凯萨沙拉, ja: シーザーサラダ, ko: 시저샐러드 }
 
   cobb salad:
     course: salad

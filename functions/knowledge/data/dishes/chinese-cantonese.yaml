@@ -228,7 +228,7 @@ dishes:
     main: ground pork
     usual: wonton wrapper 25, crystal dumpling wrapper 28, ground pork 45, shrimp 45, soy sauce 5, sesame oil 2, bamboo shoots 10
     occasional: oyster sauce, peanut
-    names: { en: dimsum | dim sim | yum cha, ru: димсам | дим-сам, th: ติ่มซำ, id: dimsum, zh: 点心, ja: 点心 | 飲茶, ko: 딤섬, vi: dimsum | điểm sấm, he: דים סאם, ar: ديم سام, uk: дім сам | дімсами, bg: дим сум, el: ντιμ σαμ, hi: डिमसम }
+    names: { en: dimsum | dim sim | yum cha, ru: димсам | дим-сам, th: ติ่มซำ | ติ่มซั่ม, id: dimsum, zh: 点心, ja: 点心 | 飲茶, ko: 딤섬, vi: dimsum | điểm sấm, he: דים סאם, ar: ديم سام, uk: дім сам | дімсами, bg: дим сум, el: ντιμ σαμ, hi: डिमसम }
   har gow:
     course: starter
     method: steamed
@@ -348,7 +348,7 @@ dishes:
     defining: bao dough 100, egg yolk 22
     usual: butter 12, sugar 16, milk powder 7
     occasional: salted egg
-    names: { en: lava bun | liu sha bao | nai wong bao | nai huang bao | lai wong bao, zh: 奶黄包 | 流沙包 | 奶皇包, vi: bánh bao kim sa, id: bakpao pasir emas }
+    names: { en: lava bun | liu sha bao | nai wong bao | nai huang bao | lai wong bao, zh: 奶黄包 | 流沙包 | 奶皇包, vi: bánh bao kim sa, id: bakpao pasir emas, th: ซาลาเปาลาวา | ซาลาเปาครีมลาวา | ซาลาเปาไส้ไหล }
   red bean bun:
     course: dessert
     method: steamed

@@ -301,3 +301,10 @@ dishes:
     like: orange chicken
     main: cauliflower
     defining: chicken 0, cauliflower 215
+
+  steak kew:
+    course: main
+    main: beef
+    english: stir-fried steak cubes with vegetables
+    usual: beef 170, vegetable 150, stir-fry sauce 50, vegetable oil 18
+    names: { en: beef kew }

@@ -233,7 +233,7 @@ dishes:
     defining: vegetable oil 12
     usual: water spinach 170, shallot 14, garlic 6, chili 5, oyster sauce 9
     occasional: shrimp paste, sweet soy sauce, yellow bean paste
-    names: { id: tumis | cah | oseng | oseng-oseng | osengan | tumisan | gongso | cha | oblok oblok | empis empis, ms: tumis }
+    names: { id: tumis | cah | oseng | oseng-oseng | osengan | tumisan | gongso | cha | oblok oblok | empis empis | oseng 2 | oblok 2, ms: tumis }
   balado:
     course: main
     method: stir-fried
@@ -253,7 +253,7 @@ dishes:
     defining: chili 22, bumbu 32
     usual: chicken 180, vegetable oil 13, basil 4
     occasional: sweet soy sauce
-    names: { id: rica-rica | rica | garo | garo rica, nl: ritja | ritja ritja }
+    names: { id: rica-rica | rica | garo | garo rica | rica 2, nl: ritja | ritja ritja }
   pepes:
     course: main
     method: steamed
@@ -337,7 +337,7 @@ dishes:
     defining: satay sauce 105
     usual: cabbage 50, bean sprouts 45, long bean 40, potato 55, fried tofu 40, tempeh 30, egg 50, prawn crackers 8
     occasional: cashew
-    names: { nl: gado-gado, ru: гадо-гадо, id: gado-gado | gado, ms: gado-gado, zh: 加多加多, ja: ガドガド }
+    names: { nl: gado-gado, ru: гадо-гадо, id: gado-gado | gado | gado 2, ms: gado-gado | gado 2, zh: 加多加多, ja: ガドガド }
   pecel:
     course: main
     method: boiled
@@ -421,7 +421,7 @@ dishes:
     defining: wheat flour 45, vegetable oil 20
     usual: cabbage 45, carrot 18, bean sprouts 18, water 35, salt 1.4
     occasional: shrimp, egg, celery
-    names: { id: bakwan | bala-bala | ote ote | weci | heci | pia pia | gimbal | bala, ms: cucur | cucur bawang | cucur sayur }
+    names: { id: bakwan | bala-bala | ote ote | weci | heci | pia pia | gimbal | bala | bala 2 | ote 2 | pia 2, ms: cucur | cucur bawang | cucur sayur }
   perkedel:
     course: side
     method: deep-fried
@@ -521,7 +521,7 @@ dishes:
     english: fish cakes in sour-sweet sauce
     defining: spanish mackerel 80, tapioca starch 55
     usual: egg 28, palm sugar 22, tamarind 5, vegetable oil 11, cucumber 22, dried shrimp 3, water 50, wheat flour 8
-    names: { id: pempek | empek-empek | mpek-mpek | lenjer | kapal selam | adaan | lenggang | pempek kulit | pempek keriting | pistel }
+    names: { id: pempek | empek-empek | mpek-mpek | lenjer | kapal selam | adaan | lenggang | pempek kulit | pempek keriting | pistel | empek 2 | mpek 2 }
   seblak:
     course: main
     method: stewed
@@ -560,7 +560,7 @@ dishes:
     defining: banana 130, vegetable oil 16
     usual: wheat flour 26, rice flour 9, sugar 6
     occasional: egg, sesame
-    names: { nl: pisang goreng, vi: chuối chiên, id: pisang goreng | pisgor | nugget pisang | pisang crispy | pisang kipas | pisang aroma | sanggar | godok pisang | godok godok | limpang limpung, ms: pisang goreng | goreng pisang }
+    names: { nl: pisang goreng, vi: chuối chiên, id: pisang goreng | pisgor | nugget pisang | pisang crispy | pisang kipas | pisang aroma | sanggar | godok pisang | godok godok | limpang limpung | godok 2, ms: pisang goreng | goreng pisang }
   klepon:
     course: dessert
     method: boiled
@@ -568,7 +568,7 @@ dishes:
     english: palm sugar rice balls in coconut
     defining: glutinous rice flour 45, palm sugar 20, coconut 18
     usual: water 32
-    names: { en: ondeh ondeh, id: klepon, ms: onde-onde | buah melaka }
+    names: { en: ondeh ondeh, id: klepon, ms: onde-onde | buah melaka | onde 2 }
   dadar gulung:
     course: dessert
     method: pan-fried
@@ -734,7 +734,7 @@ dishes:
     english: sticky rice rolls with chicken
     defining: sticky rice 110, chicken 35
     usual: coconut milk 26, bumbu 7
-    names: { nl: lemper, id: lemper | arem-arem | lontong isi }
+    names: { nl: lemper, id: lemper | arem-arem | lontong isi | arem 2 }
   kue putu:
     course: dessert
     method: steamed
@@ -969,7 +969,7 @@ dishes:
     english: sour spiced broth
     usual: chicken 160, tomato 50, bumbu 20, water 180, tamarind 6, salt 1.7
     occasional: coconut milk, sweet soy sauce
-    names: { id: garang asem | asem asem | kuah asam | kuah asem }
+    names: { id: garang asem | asem asem | kuah asam | kuah asem | asem 2 }
   woku:
     course: main
     method: stewed
@@ -1017,7 +1017,7 @@ dishes:
     defining: glutinous rice flour 45, sesame 10
     usual: mung bean 30, sugar 14, vegetable oil 10
     occasional: wheat flour
-    names: { ms: kuih bom | kuih bijan, id: onde onde | onde | keciput }
+    names: { ms: kuih bom | kuih bijan, id: onde onde | onde | keciput | onde 2 }
   kue cubit:
     course: dessert
     method: baked
@@ -1064,7 +1064,7 @@ dishes:
     defining: cassava 100
     usual: sugar 20, coconut 18
     occasional: margarine
-    names: { id: getuk | gethuk | cenil | tiwul | misro | ongol ongol | sawut | lemet }
+    names: { id: getuk | gethuk | cenil | tiwul | misro | ongol ongol | sawut | lemet | ongol 2 }
   es pisang ijo:
     course: dessert
     english: banana in green rice dough with syrup
@@ -1165,7 +1165,7 @@ dishes:
     defining: coconut milk 90
     usual: tofu 170, bumbu 22, palm sugar 10
     occasional: egg, tempeh
-    names: { id: terik | lodho | bobor | orem | orem orem | oblok | besengek }
+    names: { id: terik | lodho | bobor | orem | orem orem | oblok | besengek | orem 2 }
 
   lempah kuning:
     english: sour turmeric soup
@@ -1437,7 +1437,7 @@ dishes:
     defining: tapioca starch 35, coconut milk 18
     usual: egg 10, sugar 14
     occasional: wheat flour, butter
-    names: { id: kue bangkit | semprong, ms: kuih bangkit | kuih kapit | kuih sepit | apit apit }
+    names: { id: kue bangkit | semprong, ms: kuih bangkit | kuih kapit | kuih sepit | apit apit | apit 2 }
 
   semar mendem:
     like: lemper
@@ -1578,7 +1578,7 @@ dishes:
     defining: wheat flour 35, vegetable oil 14
     usual: egg 6, margarine 4, sugar 5
     occasional: sesame, milk
-    names: { id: kuping gajah | kue kuping gajah | untir untir | unthuk yuyu | kue akar kelapa | akar kelapa | biji ketapang | sus kering | kue pang pang | keripik bawang | keripik pangsit | cistik | cheese stick kering | kue gunting | kue garpu | ladrang | kripik bawang | kripik pangsit, ms: batang buruk | kuih batang buruk | kuih gunting | kuih tiram | kuih telinga gajah | kuih pintal | buah rotan | kuih buah rotan }
+    names: { id: kuping gajah | kue kuping gajah | untir untir | unthuk yuyu | kue akar kelapa | akar kelapa | biji ketapang | sus kering | kue pang pang | keripik bawang | keripik pangsit | cistik | cheese stick kering | kue gunting | kue garpu | ladrang | kripik bawang | kripik pangsit | untir 2, ms: batang buruk | kuih batang buruk | kuih gunting | kuih tiram | kuih telinga gajah | kuih pintal | buah rotan | kuih buah rotan }
 
   battered vegetables:
     course: snack

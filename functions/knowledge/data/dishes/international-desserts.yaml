@@ -23,7 +23,7 @@ dishes:
     defining: sweet pastry 60
     usual: pastry cream 50, sugar 10
     occasional: almond, hazelnut
-    names: { en: tartlet, es: tartaleta, fr: tarte | tartelette, it: crostatina, de: törtchen | tarte, pt: torta | tarte | tortelete | torteletes, nl: vlaai | taartje | kruimelvlaai, sv: tartelett | tarte, pl: tarta, cs: tartaletka | košíček, ru: тарт | тарталетка | корзиночка, uk: тарт | кошик з кремом, bg: тарта, el: τάρτα, tr: tart | tartolet, ar: تارت, he: טארט | קראק פאי | טארטלט | טארטלטים, hi: टार्ट, th: ทาร์ต, vi: bánh tart, id: kue tar, ms: tat, zh: 挞, ja: タルト, ko: 타르트 }
+    names: { en: tartlet, es: tartaleta, fr: tarte | tartelette, it: crostatina, de: törtchen | tarte, pt: torta | tarte | tortelete | torteletes, nl: vlaai | taartje | kruimelvlaai, sv: tartelett | tarte, pl: tarta, cs: tartaletka | košíček, ru: тарт | тарталетка | корзиночка, uk: тарт | кошик з кремом, bg: тарта, el: τάρτα, tr: tart | tartolet, ar: تارت, he: טארט | קראק פאי | טארטלט | טארטלטים, hi: टार्ट, th: ทาร์ต, vi: bánh tart, id: kue tar, ms: tat, zh: 挞 | 水果塔, ja: タルト, ko: 타르트 }
 
   cookie:
     course: dessert

@@ -6,7 +6,7 @@ dishes:
     generic: true
     usual: fruit 170, banana 60, apple juice 110, yogurt 60, sugar 10
     occasional: milk, honey
-    names: { es: licuado, it: frullato, pt: vitamina, pl: koktajl owocowy, ru: смузи, uk: смузі, bg: смути, el: σμούθι, ar: سموذي | سموثي, he: סמודי | סמוזי | שייק פירות, hi: स्मूदी, th: สมูทตี้ | สมูตตี้ | สมูธตี้, ms: smoothie, zh: 思慕雪 | 果昔, ja: スムージー, ko: 스무디, en: nice cream, tr: smuti }
+    names: { es: licuado, it: frullato, pt: vitamina, pl: koktajl owocowy, ru: смузи, uk: смузі, bg: смути, el: σμούθι, ar: سموذي | سموثي, he: סמודי | סמוזי | שייק פירות, hi: स्मूदी, th: สมูทตี้ | สมูตตี้ | สมูธตี้ | สมูตี้, ms: smoothie, zh: 思慕雪 | 果昔, ja: スムージー, ko: 스무디, en: nice cream, tr: smuti }
 
   green smoothie:
     course: drink
@@ -86,7 +86,7 @@ dishes:
     main: milk
     usual: milk 170, ice 150, coffee 60, syrup 55, whipped cream 30
     occasional: soy lecithin
-    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب | فرابوتشينو, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้ | แฟรปเป้, zh: 星冰乐, pt: frappuccino | frapuccino | frapê, it: crema di caffè | crema caffè | crema al caffè, el: φραπές, uk: фрапе, tr: frape }
+    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب | فرابوتشينو, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้ | แฟรปเป้ | เอสเพรสโซ่ปั่น | เอสเปรสโซปั่น | เอสปั่น, zh: 星冰乐, pt: frappuccino | frapuccino | frapê, it: crema di caffè | crema caffè | crema al caffè, el: φραπές, uk: фрапе, tr: frape }
 
   viennese coffee:
     course: drink
@@ -97,7 +97,7 @@ dishes:
     course: drink
     defining: coffee 130, whiskey 40, cream 30
     usual: brown sugar 10
-    names: { es: café irlandés, cs: irská káva, ru: айриш кофе | ирландский кофе | кофе по-ирландски, de: pharisäer | rüdesheimer kaffee | fiaker kaffee | schümli pflümli, ja: アイリッシュコーヒー, uk: айріш кава | ірландська кава | кава по-ірландськи, pl: kawa po irlandzku, bg: ирландско кафе }
+    names: { es: café irlandés, cs: irská káva, ru: айриш кофе | ирландский кофе | кофе по-ирландски, de: pharisäer | rüdesheimer kaffee | fiaker kaffee | schümli pflümli, ja: アイリッシュコーヒー, uk: айріш кава | ірландська кава | кава по-ірландськи, pl: kawa po irlandzku, bg: ирландско кафе, zh: 爱尔兰咖啡 }
 
   hot chocolate:
     course: drink

@@ -125,7 +125,7 @@ dishes:
     generic: true
     usual: sirloin 230, butter 8, vegetable oil 4, black pepper 1
     occasional: soybean oil
-    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek | külbastı, ar: ستيك | استيك | بفتيك, he: סטייק | מינוט סטייק | אומצה | אומצת | ביסטקה, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ | ビフテキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
+    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek | külbastı, ar: ستيك | استيك | بفتيك, he: סטייק | מינוט סטייק | אומצה | אומצת | ביסטקה, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค | เสต็ค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ | ビフテキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
 
   omelette:
     course: main
@@ -476,7 +476,7 @@ dishes:
     like: cream soup
     defining: mushroom 90
     usual: vegetable stock 180, potato 0
-    names: { en: cream of mushroom | cream of mushroom soup | mushroom bisque, es: crema de champiñones, de: pilzsuppe | champignoncremesuppe | schwammerlsuppe, nl: champignonsoep, pl: zupa grzybowa | zupa pieczarkowa | pieczarkowa, cs: houbová polévka, ru: грибной суп, uk: грибна юшка, bg: гъбена супа, zh: 蘑菇汤, ko: 양송이수프 | 양송이스프, tr: mantar çorbası, ar: شوربة فطر | شوربة مشروم, he: מרק פטריות, hi: मशरूम सूप, th: ซุปเห็ด, sv: svampsoppa | kantarellsoppa | champinjonsoppa, ms: sup cendawan, id: sop cendawan, el: μανιταρόσουπα }
+    names: { en: cream of mushroom | cream of mushroom soup | mushroom bisque, es: crema de champiñones, de: pilzsuppe | champignoncremesuppe | schwammerlsuppe, nl: champignonsoep, pl: zupa grzybowa | zupa pieczarkowa | pieczarkowa, cs: houbová polévka, ru: грибной суп, uk: грибна юшка, bg: гъбена супа, zh: 蘑菇汤, ko: 양송이수프 | 양송이스프, tr: mantar çorbası, ar: شوربة فطر | شوربة مشروم, he: מרק פטריות, hi: मशरूम सूप, th: ซุปเห็ด | ซุปทรัฟเฟิล | ซุปเห็ดทรัฟเฟิล, sv: svampsoppa | kantarellsoppa | champinjonsoppa, ms: sup cendawan, id: sop cendawan, el: μανιταρόσουπα }
 
   pumpkin soup:
     course: soup

@@ -316,7 +316,7 @@ dishes:
     defining: spaghetti 240, egg 55, guanciale 48
     usual: pecorino 28, black pepper 1, salt 1
     occasional: cream, parmesan
-    names: { en: carbonara, es: carbonara, it: carbonara | spaghetti alla carbonara, ru: карбонара, uk: карбонара, bg: карбонара, el: καρμπονάρα, ar: كاربونارا, he: קרבונרה, th: คาโบนาร่า | คาร์โบนาร่า | คาโบ, zh: 卡邦尼 | 培根蛋面, ja: カルボナーラ, ko: 까르보나라 | 카르보나라 | 까르보 | 카르보, hi: कार्बोनारा, tr: karbonara }
+    names: { en: carbonara, es: carbonara, it: carbonara | spaghetti alla carbonara, ru: карбонара, uk: карбонара, bg: карбонара, el: καρμπονάρα, ar: كاربونارا, he: קרבונרה, th: คาโบนาร่า | คาร์โบนาร่า | คาโบ, zh: 卡邦尼 | 培根蛋面, ja: カルボナーラ | カルボ, ko: 까르보나라 | 카르보나라 | 까르보 | 카르보, hi: कार्बोनारा, tr: karbonara }
 
   spaghetti bolognese:
     course: main

@@ -135,7 +135,7 @@ dishes:
     defining: udon noodles 260
     usual: udon broth 340, scallion 6, kamaboko 10
     occasional: tenkasu, egg, dried shrimp
-    names: { en: udon | kake udon, ru: удон, th: อุด้ง | อูด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん | おかめうどん | しっぽくうどん | 稲庭うどん | 伊勢うどん | 五島うどん | ひやあつ | おっきりこみ | かすうどん | 耳うどん, ko: 우동 | 가락국수 | 가락우동 | 니꾸우동 | 니쿠우동 }
+    names: { en: udon | kake udon, ru: удон, th: อุด้ง | อูด้ง, zh: 乌冬汤面, ja: うどん | かけうどん | 饂飩 | きしめん | 稲庭 | 力うどん | おかめうどん | しっぽくうどん | 稲庭うどん | 伊勢うどん | 五島うどん | ひやあつ | おっきりこみ | かすうどん | 耳うどん | 力そば, ko: 우동 | 가락국수 | 가락우동 | 니꾸우동 | 니쿠우동 }
   kitsune udon:
     like: udon soup
     english: udon with sweet fried tofu

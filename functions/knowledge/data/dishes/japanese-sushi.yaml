@@ -15,7 +15,7 @@ dishes:
     pieces: 6
     main: tuna
     usual: tuna 95, daikon 20, soy sauce 8, wasabi 1.5
-    names: { es: sashimi, fr: sashimi, it: sashimi, de: sashimi, pt: sashimi | ussuzukuri | sachimi | ussuzukury, ru: сашими, uk: сашимі, bg: сашими, el: σασίμι, ar: ساشيمي, he: סשימי, th: ซาชิมิ | ซาซิมิ | ปลาดิบ, vi: sashimi, id: sashimi, zh: 刺身 | 生鱼片 | 鱼生, ja: 刺身 | 刺し身 | お刺身 | 刺し | 刺 | お造り | 造り | 薄造り | 活造り | 姿造り | 洗い | 昆布締め | 昆布〆 | さしみ | おつくり, ko: 사시미, tr: saşimi, en: usuzukuri }
+    names: { es: sashimi, fr: sashimi, it: sashimi, de: sashimi, pt: sashimi | ussuzukuri | sachimi | ussuzukury, ru: сашими, uk: сашимі, bg: сашими, el: σασίμι, ar: ساشيمي, he: סשימי, th: ซาชิมิ | ซาซิมิ | ปลาดิบ | ซาซึมิ | ซาสึมิ | ชาชิมิ, vi: sashimi, id: sashimi, zh: 刺身 | 生鱼片 | 鱼生, ja: 刺身 | 刺し身 | お刺身 | 刺し | 刺 | お造り | 造り | 薄造り | 活造り | 姿造り | 洗い | 昆布締め | 昆布〆 | さしみ | おつくり, ko: 사시미, tr: saşimi, en: usuzukuri }
   sashimi platter:
     course: main
     method: raw

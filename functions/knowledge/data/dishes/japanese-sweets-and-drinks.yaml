@@ -35,7 +35,7 @@ dishes:
     defining: wheat flour 36
     usual: red bean paste 48, egg 10, milk 26, sugar 7
     occasional: custard, soybean oil, milk powder
-    names: { zh: 鲷鱼烧 | 海棠糕, ja: たい焼き | たいやき | 鯛焼き, ko: 붕어빵 | 타이야키 | 똥빵 | 이마가와야키 | 풀빵, vi: bánh cá nướng | bánh cá taiyaki, th: ไทยากิ }
+    names: { zh: 鲷鱼烧 | 海棠糕, ja: たい焼き | たいやき | 鯛焼き, ko: 붕어빵 | 타이야키 | 똥빵 | 이마가와야키 | 풀빵 | 잉어빵, vi: bánh cá nướng | bánh cá taiyaki, th: ไทยากิ }
   warabi mochi:
     course: dessert
     english: bracken jelly in soybean flour
@@ -120,7 +120,7 @@ dishes:
     course: drink
     defining: matcha 3, milk 290
     usual: sugar 14
-    names: { en: green tea latte, ru: матча латте, th: มัทฉะลาเต้ | ชาเขียวนม | ชาเขียวเย็น | ชาเขียวปั่น, zh: 抹茶拿铁, ja: 抹茶ラテ | 抹茶オレ | 抹茶ミルク, ko: 말차라떼 | 녹차라떼 | 그린티라떼, uk: матча лате, bg: матча лате }
+    names: { en: green tea latte, ru: матча латте, th: มัทฉะลาเต้ | ชาเขียวนม | ชาเขียวเย็น | ชาเขียวปั่น | มัทฉะปั่น | มัตฉะปั่น | มัทฉะเย็น, zh: 抹茶拿铁, ja: 抹茶ラテ | 抹茶オレ | 抹茶ミルク, ko: 말차라떼 | 녹차라떼 | 그린티라떼, uk: матча лате, bg: матча лате }
   hojicha latte:
     course: drink
     english: roasted green tea latte
@@ -208,7 +208,7 @@ dishes:
     english: rice cakes in roasted soy flour
     defining: rice cake 90, kinako 12
     usual: sugar 12
-    names: { ja: 安倍川餅 | あべかわ | 信玄餅 }
+    names: { ja: 安倍川餅 | あべかわ | 信玄餅 | うぐいす餅 | 鶯餅 }
 
   zunda mochi:
     course: dessert
@@ -265,3 +265,37 @@ dishes:
     defining: baguette 80, cod roe 20
     usual: butter 12, mayonnaise 8
     names: { ja: 明太フランス | 明太子フランス }
+
+  wakaayu:
+    course: dessert
+    english: fish-shaped pancake filled with rice cake
+    defining: wheat flour 18, egg 14
+    usual: sugar 16, glutinous rice flour 12
+    names: { ja: 鮎菓子 | 若あゆ | 若鮎焼き }
+
+  kimi shigure:
+    course: dessert
+    english: steamed egg yolk and bean sweet
+    defining: red bean paste 35, egg yolk 8
+    usual: sugar 6, rice flour 4
+    names: { ja: 黄身しぐれ | 黄味しぐれ }
+
+  awayukikan:
+    course: dessert
+    english: whipped egg white jelly
+    defining: egg white 18
+    usual: sugar 22, agar 1, water 60
+    names: { ja: 淡雪かん | 淡雪羹 }
+
+  hirezake:
+    course: drink
+    english: hot sake with grilled fish fin
+    defining: sake 180, dried fish 2
+    names: { ja: ひれ酒 | ヒレ酒 | 骨酒 }
+
+  tamagozake:
+    course: drink
+    english: hot sake with egg
+    defining: sake 150, egg 50
+    usual: sugar 10
+    names: { ja: 玉子酒 | 卵酒 }

@@ -10,7 +10,7 @@ dishes:
     defining: short-grain rice 270
     usual: pork 100, onion 35, japanese simmering sauce 45
     occasional: egg, nori, sesame, mayonnaise
-    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동 | 가라아게동 | 에비가츠동 | 호르몬동, he: דונבורי, ru: донбури, uk: донбурі }
+    names: { en: don, th: ดงบุริ | ด้ง, zh: 丼饭, ja: 丼 | どんぶり | 丼ぶり | 重 | どん, ko: 돈부리 | 부타동 | 호르몬동, he: דונבורי, ru: донбури, uk: донбурі }
   japanese grill:
     course: main
     method: grilled
@@ -108,7 +108,7 @@ dishes:
     defining: tempura batter 55, vegetable oil 22
     usual: shrimp 60, sweet potato 30, eggplant 25, mentsuyu 35
     occasional: white fish, squid, sesame oil
-    names: { en: tenpura, es: tempura, fr: tempura, it: tempura, de: tempura, pt: tempurá, ru: темпура, uk: темпура, ar: تمبورا, he: טמפורה, th: เทมปุระ, vi: tempura, id: tempura, zh: 天妇罗, ja: 天ぷら | 天麩羅 | 天婦羅 | てんぷら | 天, ko: 덴푸라 | 텐푸라, bg: темпура, el: τεμπούρα, hi: टेम्पुरा }
+    names: { en: tenpura, es: tempura, fr: tempura, it: tempura, de: tempura, pt: tempurá, ru: темпура, uk: темпура, ar: تمبورا, he: טמפורה, th: เทมปุระ, vi: tempura, id: tempura, zh: 天妇罗, ja: 天ぷら | 天麩羅 | 天婦羅 | てんぷら | 天 | 天ぬき | 天抜き, ko: 덴푸라 | 텐푸라, bg: темпура, el: τεμπούρα, hi: टेम्पुरा }
   vegetable tempura:
     course: starter
     method: deep-fried
@@ -139,7 +139,7 @@ dishes:
     defining: vegetable oil 16
     usual: chicken thigh 160, potato starch 16, wheat flour 7, soy sauce 12, sake 6, ginger 3, garlic 2
     occasional: egg, sesame oil, mayonnaise
-    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ | せんざんき, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게, id: karage | karaage, he: קראגה | קראאגה, zh: 唐扬, uk: карааге, pt: karaguê | karaaguê }
+    names: { en: kara-age | karage | japanese fried chicken | tatsuta age, ru: караагэ, th: คาราเกะ | คาราอาเกะ, ja: 唐揚げ | 唐揚 | から揚げ | からあげ | カラアゲ | 竜田揚げ | ザンギ | 竜田揚 | から揚 | 山賊焼き | 鶏から | 鳥から | ザンタレ | タツタ | せんざんき, ko: 가라아게 | 가라아케 | 가라게 | 치킨가라아게 | 도리가라아게 | 토리가라아게 | 가라아게동, id: karage | karaage, he: קראגה | קראאגה, zh: 唐扬, uk: карааге, pt: karaguê | karaaguê }
   tonkatsu:
     course: main
     method: deep-fried
@@ -147,7 +147,7 @@ dishes:
     defining: pork loin 140, panko coating 50, vegetable oil 25
     usual: cabbage 60, tonkatsu sauce 25
     occasional: mustard, sesame
-    names: { en: pork katsu, ru: тонкацу, th: ทงคัตสึ, zh: 炸猪排 | 日式猪排 | 炸猪扒 | 日式猪扒, ja: とんかつ | トンカツ | 豚カツ | ロースカツ | ロースかつ | ヒレカツ | ヒレかつ, ko: 돈카츠 | 로스카츠 | 로스까스 | 로스가스 | 히레카츠 | 히레까스 | 돈가츠 | 돈까츠 | 돈게스, he: טונקצו, uk: тонкацу }
+    names: { en: pork katsu, ru: тонкацу, th: ทงคัตสึ | ทงคัตซึ | ทงคัทซึ | ทงคัทสึ, zh: 炸猪排 | 日式猪排 | 炸猪扒 | 日式猪扒, ja: とんかつ | トンカツ | 豚カツ | ロースカツ | ロースかつ | ヒレカツ | ヒレかつ, ko: 돈카츠 | 로스카츠 | 로스까스 | 로스가스 | 히레카츠 | 히레까스 | 돈가츠 | 돈까츠 | 돈게스, he: טונקצו, uk: тонкацу }
   katsu:
     course: main
     method: deep-fried
@@ -174,7 +174,7 @@ dishes:
     defining: shrimp 85, panko coating 42, vegetable oil 18
     usual: mayonnaise 20, cabbage 30
     occasional: tonkatsu sauce
-    names: { en: ebi furai | ebi katsu, ja: エビフライ | 海老フライ | えびフライ, ko: 새우까스 | 에비동 | 에비카츠 | 에비후라이, id: ebi furai | ebifurai | ebi katsu }
+    names: { en: ebi furai | ebi katsu, ja: エビフライ | 海老フライ | えびフライ, ko: 새우까스 | 에비동 | 에비카츠 | 에비후라이 | 에비가츠동, id: ebi furai | ebifurai | ebi katsu }
   kaki fry:
     like: ebi fry
     main: oyster
@@ -1690,3 +1690,18 @@ dishes:
     defining: bechamel 90
     usual: scallop 50, cheese 14, breadcrumbs 4
     names: { ja: コキール | コキーユ }
+
+  chakin sushi:
+    course: starter
+    english: sushi rice wrapped in omelette
+    defining: sushi rice 120, egg 40
+    usual: shiitake 10, shrimp 10, soy sauce 4
+    occasional: sesame
+    names: { ja: 茶巾寿司 | 茶巾ずし | 茶巾 }
+
+  kugini:
+    course: side
+    english: sand lance simmered in sweet soy
+    defining: whitebait 30
+    usual: japanese simmering sauce 18
+    names: { ja: くぎ煮 | 釘煮 | いかなごの釘煮 | いかなごのくぎ煮 }

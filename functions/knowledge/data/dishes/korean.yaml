@@ -28,7 +28,7 @@ dishes:
     english: sesame-seasoned dish
     usual: spinach 75, namul seasoning 10, soy sauce 4
     occasional: doenjang
-    names: { ja: ナムル, ko: 나물 | 나물무침 | 숙채 }
+    names: { ja: ナムル | ピリ辛もやし, ko: 나물 | 나물무침 | 숙채 }
   jorim:
     course: side
     method: stewed
@@ -1693,7 +1693,7 @@ dishes:
     defining: sweet yeast dough 70
     usual: margarine 6, sugar 6
     occasional: almond, walnut
-    names: { ko: 크림빵 | 모카빵 | 모카번 | 슈크림빵 | 소금빵 | 앙버터 | 연유빵 | 모닝빵 | 찰보리빵 | 보리빵 | 황남빵 | 경주빵 | 십원빵 | 국화빵 | 델리만쥬 | 미니빵 | 우유빵 | 깨찰빵 | 모닝롤 | 밤식빵 | 꽈배기빵 | 파운드빵 | 옥수수빵 | 술빵 }
+    names: { ko: 크림빵 | 모카빵 | 모카번 | 슈크림빵 | 소금빵 | 앙버터 | 연유빵 | 모닝빵 | 찰보리빵 | 보리빵 | 황남빵 | 경주빵 | 십원빵 | 국화빵 | 델리만쥬 | 미니빵 | 우유빵 | 깨찰빵 | 모닝롤 | 꽈배기빵 | 파운드빵 | 옥수수빵 | 술빵 }
   korean pizza bread:
     course: snack
     method: baked
@@ -2106,3 +2106,8 @@ dishes:
     main: daikon
     usual: daikon 45, vinegar 6, sugar 5, salt 0.6
     names: { ko: 오이무피클 | 비트무 | 비트무피클 | 무초절임 | 비트무초절임 | 비트무절임 }
+
+  chestnut loaf:
+    like: korean sweet bun
+    defining: chestnut 25
+    names: { ko: 밤식빵 | 밤빵 }

@@ -95,7 +95,7 @@ dishes:
     defining: laksa paste 45
     usual: rice vermicelli 210, coconut milk 150, chicken stock 240, shrimp 45, fried tofu 28, kamaboko 25, bean sprouts 35, egg 25
     occasional: cockle, evaporated milk, egg noodles
-    names: { en: curry laksa | laksa lemak | curry mee, ru: лакса, id: laksa, ms: laksa | kari laksa | laksa sarawak | laksa nyonya | laksa lemak | bihun kari | mihun kari | mee hoon kari, zh: 叻沙 | 咖喱面 | 喇沙 | 沙叻, ja: ラクサ, ko: 락사, he: לאקסה, th: ลักซา | หลักซา, ar: لاكسا, uk: лакса }
+    names: { en: curry laksa | laksa lemak, ru: лакса, id: laksa, ms: laksa | kari laksa | laksa sarawak | laksa nyonya | laksa lemak | bihun kari | mihun kari | mee hoon kari, zh: 叻沙 | 咖喱面 | 喇沙 | 沙叻, ja: ラクサ, ko: 락사, he: לאקסה, th: ลักซา | หลักซา, ar: لاكسا, uk: лакса }
   asam laksa:
     course: main
     method: boiled
@@ -257,7 +257,7 @@ dishes:
     defining: turmeric 2, vegetable oil 22
     usual: chicken 160, long bean 45, onion 40, carrot 25, salt 2
     occasional: oyster sauce, sweet soy sauce
-    names: { ms: goreng kunyit | masak kunyit | ayam kunyit | daging kunyit | sotong kunyit }
+    names: { ms: goreng kunyit | masak kunyit | ayam kunyit | daging kunyit }
   paprik:
     course: main
     method: stir-fried
@@ -355,7 +355,7 @@ dishes:
     defining: spanish mackerel 85
     usual: coconut milk 30, rempah 16, egg 14, tapioca starch 8
     occasional: peanut
-    names: { en: otah, id: otak-otak, ms: otak-otak, zh: 乌达 }
+    names: { en: otah, id: otak-otak | otak 2, ms: otak-otak | otak 2, zh: 乌达 }
   curry puff:
     course: snack
     method: deep-fried
@@ -364,7 +364,7 @@ dishes:
     defining: wheat flour 52, margarine 16
     usual: potato 55, chicken 20, curry powder 2, vegetable oil 12, salt 1
     occasional: egg, sardine, butter, soy sauce
-    names: { th: กะหรี่ปั๊บ | กะหรี่พัฟ, ms: karipap | epok-epok | kari pap | currypuff | karipap pusing, zh: 咖喱角 | 咖喱饺 }
+    names: { th: กะหรี่ปั๊บ | กะหรี่พัฟ, ms: karipap | epok-epok | kari pap | currypuff | karipap pusing | epok 2, zh: 咖喱角 | 咖喱饺 }
   keropok lekor:
     course: snack
     method: deep-fried
@@ -416,7 +416,7 @@ dishes:
     english: Malay steamed sweets
     usual: coconut milk 45, rice flour 22, tapioca starch 14, sugar 22, pandan 1
     occasional: egg, wheat flour, peanut
-    names: { en: kueh, id: kue lapis | jajan pasar | kue basah | talam | wajik | dodol | jenang | kue mangkok | apem | wingko | wingko babat | bandros | kue keranjang | lepet | kue rangi | kue bugis | kue ku | clorot | madumongso | gemblong | kue lupis | kue talam | es gabus, ms: kuih | kuih lapis | kuih talam | kuih muih | koci | kuih koci | tepung pelita | lepat | lepat pisang | kuih kosui | kaswi | kuih sagu | wajik | dodol | pulut inti | lompat tikam | abuk abuk | talam | tepung bungkus | kuih kaswi | lopes | jelurut | kuih jelurut | kole kacang | tepung gomak | lepat liat | dangai }
+    names: { en: kueh, id: kue lapis | jajan pasar | kue basah | talam | wajik | dodol | jenang | kue mangkok | apem | wingko | wingko babat | bandros | kue keranjang | lepet | kue rangi | kue bugis | kue ku | clorot | madumongso | gemblong | kue lupis | kue talam | es gabus, ms: kuih | kuih lapis | kuih talam | kuih muih | koci | kuih koci | tepung pelita | lepat | lepat pisang | kuih kosui | kaswi | kuih sagu | wajik | dodol | pulut inti | lompat tikam | abuk abuk | talam | tepung bungkus | kuih kaswi | lopes | jelurut | kuih jelurut | kole kacang | tepung gomak | lepat liat | dangai | abuk 2 }
   apam balik:
     course: dessert
     method: pan-fried
@@ -720,7 +720,7 @@ dishes:
     defining: wheat flour 30, coconut milk 45
     usual: egg 22, sugar 20, pandan 1
     occasional: milk
-    names: { ms: kuih cara | cara manis | cara berlauk | akok | nona manis | kuih nona manis | kuih lidah | jemput jemput | cekodok | cokodok | kuih kodok | lempeng kelapa | kueh cara | kaya ball | apom | apom manis | apom lenggang }
+    names: { ms: kuih cara | cara manis | cara berlauk | akok | nona manis | kuih nona manis | kuih lidah | jemput jemput | cekodok | cokodok | kuih kodok | lempeng kelapa | kueh cara | kaya ball | apom | apom manis | apom lenggang | jemput 2 }
   bahulu:
     course: dessert
     method: baked
@@ -760,7 +760,7 @@ dishes:
     like: laksa
     english: yellow noodles in coconut curry
     defining: egg noodles 120
-    names: { ms: mee kari | mi kari | kari mee | curry mee | kari mi | curry mi, id: mie kari | bakmi kari }
+    names: { ms: mee kari | mi kari | kari mee | curry mee | kari mi | curry mi, id: mie kari | bakmi kari, en: curry mee }
   keledek goreng:
     course: snack
     method: deep-fried

@@ -56,7 +56,7 @@ dishes:
     defining: spring roll wrapper 45, vegetable oil 16
     usual: cabbage 50, carrot 20, glass noodles 18, soy sauce 4, sesame oil 1
     occasional: ground pork, egg, oyster sauce, shrimp, shiitake, celery, peanut
-    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho | harumake, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll | kroepia, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול | נאמס | נאם | ספרינג רולס, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ | สปริงโรล, id: lumpia | lumpia goreng | lunpia, ms: popia goreng | popia | popiah goreng, zh: 春卷 | 丝娃娃, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
+    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho | harumake, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll | kroepia, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול | נאמס | נאם | ספרינג רולס, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ | สปริงโรล | โป๊ะเกี้ยะ, id: lumpia | lumpia goreng | lunpia, ms: popia goreng | popia | popiah goreng, zh: 春卷 | 丝娃娃, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
   sushi:
     course: main
     generic: true
@@ -92,7 +92,7 @@ dishes:
     main: chicken
     defining: chicken 100, satay sauce 50
     usual: satay marinade 20, cucumber 25
-    names: { en: sate | satay skewer | satai, es: satay | brocheta satay, fr: satay | saté, it: satay, de: satay | saté | saté-spieß | satéspieß | satay spieß, pt: satay, nl: saté | sateh | kipsaté, sv: satay, pl: satay, cs: satay, ru: сатай | сатэ, uk: сатай, bg: сатай, el: σατάι, tr: satay, ar: ساتاي, he: סאטה, hi: साते, th: สะเต๊ะ | สเต๊ะ, vi: satay, id: sate | satai | maranggi | sate buntel | sate klopo, ms: satay | sate, zh: 沙爹 | 沙嗲, ja: サテ | サテー, ko: 사테 }
+    names: { en: sate | satay skewer | satai, es: satay | brocheta satay, fr: satay | saté, it: satay, de: satay | saté | saté-spieß | satéspieß | satay spieß, pt: satay, nl: saté | sateh | kipsaté, sv: satay, pl: satay, cs: satay, ru: сатай | сатэ, uk: сатай, bg: сатай, el: σατάι, tr: satay, ar: ساتاي, he: סאטה, hi: साते, th: สะเต๊ะ | สเต๊ะ | เสต๊ะ, vi: satay, id: sate | satai | maranggi | sate buntel | sate klopo, ms: satay | sate, zh: 沙爹 | 沙嗲, ja: サテ | サテー, ko: 사테 }
   bao:
     course: starter
     method: steamed

@@ -398,3 +398,16 @@ dishes:
     usual: coconut milk 60, peanut butter 18, onion 30, paprika 3, vegetable oil 14
     occasional: butter, soy sauce
     names: { zh: 非洲鸡 }
+
+  braised gluten with peanuts:
+    course: side
+    defining: seitan 60, peanut 25
+    usual: soy sauce 10, sugar 6, water 30
+    names: { zh: 土豆面筋 | 花生面筋 }
+
+  mentaiko udon:
+    course: main
+    defining: udon noodles 250, cod roe 30
+    usual: cream 40, butter 8, soy sauce 5, nori 1
+    occasional: egg yolk
+    names: { zh: 明太子乌龙 | 明太子乌冬 }

@@ -349,7 +349,7 @@ dishes:
     defining: thai lime dressing 50
     usual: pork 110, onion 35, tomato 40, celery 15, cilantro 5
     occasional: peanut, dried shrimp, cashew, thai chili jam
-    names: { th: ยำ | พล่า | ซุปหน่อไม้ | ส้า | ลุยสวน, en: plah | yum pla muk | yum makua | yam makua | yum kai dao | yam khai dao }
+    names: { th: ยำ | พล่า | ซุปหน่อไม้ | ส้า | ลุยสวน, en: plah | yum kai dao | yum khai dao | yam kai dao }
   yam woon sen:
     course: salad
     english: spicy glass noodle salad
@@ -370,7 +370,7 @@ dishes:
     english: spicy Thai seafood salad
     defining: shrimp 60, squid 60, thai lime dressing 50
     usual: mussel 40, onion 30, tomato 35, celery 15
-    names: { en: yum talay | thai shrimp salad, th: ยำทะเล | ยำรวมมิตร, ja: ヤムタレー }
+    names: { en: yum talay | thai shrimp salad | yum pla muk | yam pla muk | yum pla meuk, th: ยำทะเล | ยำรวมมิตร, ja: ヤムタレー }
   yam pla duk foo:
     course: salad
     method: deep-fried
@@ -394,7 +394,7 @@ dishes:
     defining: lime juice 20, mint 6
     usual: ground pork 110, fish sauce 16, rice flour 8, shallot 22, chili flakes 2, scallion 8
     occasional: liver, fermented fish
-    names: { en: laab | laap | larp | lahb | yum nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว, ja: ラープ, he: לאב | לארב, ko: 랍무 }
+    names: { en: laab | laap | larp | lahb | yum nam sod | nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว, ja: ラープ, he: לאב | לארב, ko: 랍무 }
   nam tok:
     course: salad
     method: grilled
@@ -437,7 +437,7 @@ dishes:
     english: Thai chicken with cashews
     defining: chicken 150, cashew 30
     usual: onion 40, bell pepper 40, thai stir-fry sauce 28, thai chili jam 12, dried chili 3, vegetable oil 24, wheat flour 8
-    names: { en: pad med mamuang | pad himmapan | himmapan | himaparn | med mamuang | met mamuang, th: ไก่ผัดเม็ดมะม่วง | ไก่ผัดเม็ดมะม่วงหิมพานต์ | ผัดเม็ดมะม่วง, ja: ガイパットメットマムアン }
+    names: { en: pad med mamuang | pad himmapan | himmapan | himaparn | med mamuang | met mamuang, th: ไก่ผัดเม็ดมะม่วง | ไก่ผัดเม็ดมะม่วงหิมพานต์ | ผัดเม็ดมะม่วง | ผัดเม็ด | ไก่ผัดเม็ด, ja: ガイパットメットマムアン }
   pad khing:
     course: main
     method: stir-fried
@@ -1136,7 +1136,7 @@ dishes:
     english: salad with egg and peanut dressing
     defining: satay sauce 70, lettuce 80
     usual: egg 50, fried tofu 40, cucumber 50, tomato 40, bean sprouts 30, potato chips 15
-    names: { th: สลัดแขก, en: nam sod }
+    names: { th: สลัดแขก }
 
   kuay teow kaeng:
     course: main
@@ -1344,7 +1344,7 @@ dishes:
     defining: rice noodles 180
     usual: pork bone broth 320, pork 70, long bean 25, peanut 12, fish sauce 12, dried shrimp 4, sugar 8, lime juice 10
     occasional: soy sauce
-    names: { th: ก๋วยเตี๋ยวสุโขทัย | ก๋วยเตี๋ยวชากังราว, en: kuay tiew sukhothai | sukhothai noodle soup | sukhothai }
+    names: { th: ก๋วยเตี๋ยวสุโขทัย | ก๋วยเตี๋ยวชากังราว | เส้นเล็กสุโขทัย | เส้นหมี่สุโขทัย, en: kuay tiew sukhothai | sukhothai noodle soup | sukhothai }
 
   sen chan pad pu:
     like: pad thai

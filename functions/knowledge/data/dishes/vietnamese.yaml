@@ -117,7 +117,7 @@ dishes:
     defining: rice vermicelli 220
     usual: pork 110, lemongrass marinade 18, nuoc cham 65, lettuce 40, cucumber 30, pickled carrot and daikon 30, peanut 12, scallion oil 6
     occasional: sesame
-    names: { en: bun thit nuong | vermicelli salad | bun tom nuong | bun ga nuong | bun bo nuong | bun tom | bun ga, de: reisnudelsalat, vi: bún thịt nướng | bún trộn | bún nem nướng | bún chả giò | bún nem | bún bì | bún khô, ko: 분팃느엉, zh: 檬粉 | 捞檬 }
+    names: { en: bun thit nuong | vermicelli salad | bun bo nuong | bun tom, de: reisnudelsalat, vi: bún thịt nướng | bún trộn | bún nem nướng | bún chả giò | bún nem | bún bì | bún khô, ko: 분팃느엉, zh: 檬粉 | 捞檬 }
   bun bo nam bo:
     like: vermicelli bowl
     main: beef
@@ -1415,3 +1415,9 @@ dishes:
     usual: pork bone broth 260, vietnamese pork sausage 30, dried shrimp 6, cauliflower 40, carrot 20, fish sauce 6
     occasional: quail egg
     names: { vi: canh bóng | canh bóng thả }
+
+  soda sua hot ga:
+    course: drink
+    english: soda with egg yolk and condensed milk
+    defining: egg yolk 18, condensed milk 40, sparkling water 220
+    names: { en: egg soda }

@@ -281,7 +281,7 @@ sake:
   per100g: { kcal: 134, protein: 0.5, carb: 5, fat: 0, fibre: 0, sugar: 0, sodium: 2, alcohol: 16 }
   tags: [grain]
   serving: 150
-  names: { en: rice wine | nihonshu | junmai | ginjo | daiginjo | nigori | honjozo, de: reiswein, ru: саке, th: สาเก, vi: rượu gạo | rượu nếp | cơm rượu | rượu sake | hèm, zh: 清酒 | 米酒, ja: 日本酒 | 酒 | 地酒 | 冷酒 | 熱燗 | 純米 | 吟醸 | 酒粕 | 大吟醸 | 純米酒 | 本醸造 | 獺祭 | 八海山 | 久保田 | 十四代 | 浦霞 | 田酒 | 黒龍 | 月桂冠 | 白鶴 | 菊正宗 | 大関 | 松竹梅 | どぶろく | にごり酒 | 上撰 | ぬる燗 | 燗酒, ko: 사케 | 청주 | 정종 | 청하 | 도쿠리, fr: saké, he: סאקה, uk: саке, bg: саке, el: σάκε, pt: saquê }
+  names: { en: rice wine | nihonshu | junmai | ginjo | daiginjo | nigori | honjozo, de: reiswein, ru: саке, th: สาเก, vi: rượu gạo | rượu nếp | cơm rượu | rượu sake | hèm, zh: 清酒 | 米酒, ja: 日本酒 | 酒 | 地酒 | 冷酒 | 熱燗 | 純米 | 吟醸 | 酒粕 | 大吟醸 | 純米酒 | 本醸造 | 獺祭 | 八海山 | 久保田 | 十四代 | 浦霞 | 田酒 | 黒龍 | 月桂冠 | 白鶴 | 菊正宗 | 大関 | 松竹梅 | どぶろく | にごり酒 | 上撰 | ぬる燗 | 燗酒 | 春鹿 | 秋鹿, ko: 사케 | 청주 | 정종 | 청하 | 도쿠리, fr: saké, he: סאקה, uk: саке, bg: саке, el: σάκε, pt: saquê }
 
 plum wine:
   is: alcohol

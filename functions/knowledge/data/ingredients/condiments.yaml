@@ -7,7 +7,7 @@ soy sauce:
   usually: [gluten]
   role: sauce
   serving: 15
-  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo | choio, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka | sojovka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας | σόγια σος | σος σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا | بالصويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस | सोया सोस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว | โซยุ, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油 | だし醤油, ko: 간장 | 진간장 | 양조간장 }
+  names: { en: soya sauce | shoyu | light soy sauce | light soy | ganjang | toyo | soy dip | white soy, es: salsa de soja | salsa de soya | sillao, fr: sauce soja | sauce de soja | sauce soya, it: salsa di soia, de: sojasauce | sojasoße, pt: molho de soja | shoyu | molho shoyu | shoyo | choio, nl: sojasaus, sv: sojasås | soyasås, pl: sos sojowy, cs: sójová omáčka | sojovka, ru: соевый соус, uk: соєвий соус, bg: соев сос, el: σάλτσα σόγιας | σόγια σος | σος σόγιας, tr: soya sosu | soya soslu, ar: صلصة الصويا | صويا صوص | صوص الصويا | صلصة صويا | بالصويا, he: רוטב סויה | בסויה | סויה בהירה | סויה יפנית | שויו | מרינדת סויה | סויה דלת נתרן | סויה מצומצמת | ציר סויה | זיגוג סויה | ויניגרט סויה, hi: सोया सॉस | सोया सोस, th: ซีอิ๊ว | ซีอิ๊วขาว | ซอสถั่วเหลือง | โชยุ | ซีอิ้ว | โซยุ, vi: nước tương | xì dầu | tàu vị yểu | hắc xì dầu | sốt tương | sốt xì dầu | ngâm tương, id: kecap asin, ms: kicap | kicap masin, zh: 酱油 | 生抽 | 豉油 | 头抽 | 味极鲜 | 酱油水 | 豉油皇 | 士油 | 是油 | 双抽 | 晒油, ja: 醤油 | しょうゆ | しょう油 | 正油 | 醬油 | お醤油 | じょうゆ | 生醤油, ko: 간장 | 진간장 | 양조간장 }
 
 dark soy sauce:
   is: soy sauce
@@ -414,7 +414,7 @@ agar:
   per100g: { kcal: 306, protein: 6.2, carb: 80.9, fat: 0.3, fibre: 7.7, sugar: 3, sodium: 102 }
   role: seasoning
   serving: 2
-  names: { en: agar agar | kanten | carrageenan, th: วุ้น, vi: rau câu | xoa xoa | xu xoa | mủ trôm | tuyết yến | nhựa đào, id: agar-agar, ms: agar-agar, zh: 琼脂 | 寒天 | 洋菜, ja: 寒天, ko: 한천 | 우뭇가사리 | 우무묵 | 우묵 | 우무, he: אגר, ru: агар, el: άγαρ }
+  names: { en: agar agar | kanten | carrageenan, th: วุ้น, vi: rau câu | xoa xoa | xu xoa | mủ trôm | tuyết yến | nhựa đào, id: agar-agar | agar 2, ms: agar-agar | agar 2, zh: 琼脂 | 寒天 | 洋菜, ja: 寒天, ko: 한천 | 우뭇가사리 | 우무묵 | 우묵 | 우무, he: אגר, ru: агар, el: άγαρ }
 
 pectin:
   usda: 168821

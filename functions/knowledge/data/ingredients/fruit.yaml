@@ -187,7 +187,7 @@ blueberry:
   usda: 171711
   per100g: { kcal: 57, protein: 0.7, carb: 14.5, fat: 0.3, fibre: 2.4, sugar: 10, sodium: 1 }
   serving: 45
-  names: { en: blueberries | bilberry | huckleberry, es: arándano | arándanos | mora azul, fr: myrtille | bleuet, it: mirtillo | mirtilli, de: heidelbeere | blaubeere | heidelbeer | blaubeer, pt: mirtilo, nl: bosbes | blauwe bessen | bosbessen, sv: blåbär, pl: borówka | jagody | jagodowy, cs: borůvka | borůvkový, ru: черника | голубика | черничный, uk: чорниця | лохина, bg: боровинка | боровинки, el: μύρτιλο, tr: yaban mersini | yaban mersinli, ar: توت أزرق | بلوبيري, he: אוכמניות | בלוברי, hi: ब्लूबेरी, th: บลูเบอร์รี่, vi: việt quất, id: bluberi, ms: beri biru, zh: 蓝莓, ja: ブルーベリー, ko: 블루베리 }
+  names: { en: blueberries | bilberry | huckleberry, es: arándano | arándanos | mora azul, fr: myrtille | bleuet, it: mirtillo | mirtilli, de: heidelbeere | blaubeere | heidelbeer | blaubeer, pt: mirtilo, nl: bosbes | blauwe bessen | bosbessen, sv: blåbär, pl: borówka | jagody | jagodowy, cs: borůvka | borůvkový, ru: черника | голубика | черничный, uk: чорниця | лохина, bg: боровинка | боровинки, el: μύρτιλο, tr: yaban mersini | yaban mersinli, ar: توت أزرق | بلوبيري, he: אוכמניות | בלוברי, hi: ब्लूबेरी, th: บลูเบอร์รี่ | บูลเบอรี่ | บูลเบอร์รี่ | บลูเบอรี่, vi: việt quất, id: bluberi, ms: beri biru, zh: 蓝莓, ja: ブルーベリー, ko: 블루베리 }
 
 blackberry:
   is: berry
@@ -429,7 +429,7 @@ banana:
   per100g: { kcal: 89, protein: 1.1, carb: 22.8, fat: 0.3, fibre: 2.6, sugar: 12.2, sodium: 1 }
   tags: [starchy]
   serving: 90
-  names: { en: kela | nanner | banana chips, es: plátano | banana | banano | guineo, fr: banane, it: banana, de: banane | bananen, pt: banana, nl: banaan | bananen, sv: banan, pl: banan | bananowy, cs: banán | banánový, ru: банан | банановый, uk: банан | банановий, bg: банан, el: μπανάνα, tr: muz | muzlu, ar: موز, he: בננה, hi: केला | बनाना, th: กล้วย | กล้วยหอม | บานาน่า, vi: chuối, id: pisang | pisang kepok | pisang tanduk | pisang uli, ms: pisang, zh: 香蕉, ja: バナナ, ko: 바나나 }
+  names: { en: kela | nanner | banana chips, es: plátano | banana | banano | guineo, fr: banane, it: banana, de: banane | bananen, pt: banana, nl: banaan | bananen, sv: banan, pl: banan | bananowy, cs: banán | banánový, ru: банан | банановый, uk: банан | банановий, bg: банан, el: μπανάνα, tr: muz | muzlu, ar: موز, he: בננה, hi: केला | बनाना, th: กล้วย | กล้วยหอม | บานาน่า | กล้วยไข่ | กล้วยหักมุก, vi: chuối, id: pisang | pisang kepok | pisang tanduk | pisang uli, ms: pisang, zh: 香蕉, ja: バナナ, ko: 바나나 }
 
 mango:
   is: fruit
@@ -450,7 +450,7 @@ pineapple:
   usda: 169124
   per100g: { kcal: 50, protein: 0.5, carb: 13.1, fat: 0.1, fibre: 1.4, sugar: 9.9, sodium: 1 }
   serving: 60
-  names: { en: ananas | piña | sapparod | sapparot | saparod | supparod, es: piña | ananá, fr: ananas, it: ananas, de: ananas, pt: abacaxi | ananás, nl: ananas, sv: ananas, pl: ananas, cs: ananas, ru: ананас | ананасовый, uk: ананас, bg: ананас | хавай | хавайски, el: ανανάς, tr: ananas, ar: أناناس, he: אננס, hi: अनानास | पाइनएप्पल | पाइनेपल | अन्नानास | पायनापल, th: สับปะรด | สัปปะรด, vi: dứa | khóm | trái thơm | thơm, id: nanas, ms: nanas | nenas, zh: 菠萝 | 凤梨 | 黄梨 | 菠罗 | 波萝, ja: パイナップル | パイン, ko: 파인애플 | 파인 | 하와이안 }
+  names: { en: ananas | piña | sapparod | sapparot | saparod | supparod, es: piña | ananá, fr: ananas, it: ananas, de: ananas, pt: abacaxi | ananás, nl: ananas, sv: ananas, pl: ananas, cs: ananas, ru: ананас | ананасовый, uk: ананас, bg: ананас | хавай | хавайски, el: ανανάς, tr: ananas, ar: أناناس, he: אננס, hi: अनानास | पाइनएप्पल | पाइनेपल | अन्नानास | पायनापल, th: สับปะรด | สัปปะรด | สัปรด, vi: dứa | khóm | trái thơm | thơm, id: nanas, ms: nanas | nenas, zh: 菠萝 | 凤梨 | 黄梨 | 菠罗 | 波萝, ja: パイナップル | パイン, ko: 파인애플 | 파인 | 하와이안 }
 
 papaya:
   is: fruit

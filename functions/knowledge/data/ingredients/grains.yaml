@@ -156,7 +156,7 @@ cornflakes:
   tags: [grain, refined, sugar]
   role: topping
   serving: 30
-  names: { en: corn flakes | frosted flakes, es: hojuelas de maíz, pt: sucrilhos | flocos de milho, pl: płatki kukurydziane, ru: кукурузные хлопья, bg: корнфлейкс, tr: mısır gevreği, ja: コーンフレーク, ko: 콘플레이크 | 콘푸로스트, cs: kukuřičné lupínky | kukuřičných lupíncích, he: קורנפלקס, ar: كورن فليكس, el: κορν φλέικς, uk: кукурудзяні пластівці, th: คอนเฟลค, zh: 玉米脆片, hi: कॉर्नफ्लेक्स }
+  names: { en: corn flakes | frosted flakes, es: hojuelas de maíz, pt: sucrilhos | flocos de milho, pl: płatki kukurydziane, ru: кукурузные хлопья, bg: корнфлейкс, tr: mısır gevreği, ja: コーンフレーク, ko: 콘플레이크 | 콘푸로스트, cs: kukuřičné lupínky | kukuřičných lupíncích, he: קורנפלקס, ar: كورن فليكس, el: κορν φλέικς, uk: кукурудзяні пластівці, th: คอนเฟลค | โกโก้ครันช์ | โกโก้ครั้นช์, zh: 玉米脆片, hi: कॉर्नफ्लेक्स }
 
 wheat cereal:
   is: wheat

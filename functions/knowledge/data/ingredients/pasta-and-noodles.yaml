@@ -292,7 +292,7 @@ udon noodles:
   per100g: { kcal: 131, protein: 4, carb: 27.5, fat: 0.2, fibre: 0, sugar: 0, sodium: 161 }
   tags: [refined]
   serving: 250
-  names: { en: kishimen | sanuki udon | inaniwa, de: udonnudeln, uk: удон, bg: удон, el: ούντον, ar: أودون, he: אודון | אטריות אודון, vi: mì udon | udon | mỳ udon, zh: 乌冬 | 乌冬面 | 乌龙面, ja: うどん麺, ko: 우동면 | 우동사리, th: เส้นอุด้ง }
+  names: { en: kishimen | sanuki udon | inaniwa, de: udonnudeln, uk: удон, bg: удон, el: ούντον, ar: أودون, he: אודון | אטריות אודון, vi: mì udon | udon | mỳ udon, zh: 乌冬 | 乌冬面 | 乌龙面 | 炒乌龙, ja: うどん麺, ko: 우동면 | 우동사리, th: เส้นอุด้ง }
 
 soba noodles:
   is: buckwheat

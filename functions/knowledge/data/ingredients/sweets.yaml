@@ -138,7 +138,7 @@ chocolate:
   sometimes: [treeNuts]
   tags: [sugar]
   serving: 30
-  names: { en: choc | choco | chocolatey | chocolaty | belgian chocolate | chocolate shavings | couverture | valrhona | cioccolato | chocolat | ghirardelli | guittard | callebaut | manjari | guanaja | jivara | caraibe | tcho | chocolaty chips | chocoholic | choccy | chocolatier | fudgy | fudgey | java chip | stracciatella chips | mint chocolate, es: chocolate | achocolatado | chocolateado | xocolata, fr: chocolat | choco, it: cioccolato | cioccolata, de: schokolade | schoko | schokoladen | schoggi, pt: chocolate | chocolatudo, nl: chocolade | chocola, sv: choklad, pl: czekolada | czekoladowy, cs: čokoláda | čokoládový, ru: шоколад | шоколадный, uk: шоколад | шоколадний, bg: шоколад | шоколадов, el: σοκολάτα | σοκολάτας, tr: çikolata | çikolatalı | kuvertür | çiko, ar: شوكولاتة | شوكولا | شيكولاتة | شوكليت | شكولاتة | شوكلت | شوكو | شكلاطة, he: שוקולד | שוקולדים | צ'וקולט | צ'וקו | שוקולה, hi: चॉकलेट | चोको, th: ช็อกโกแลต | ช็อคโกแลต | ช็อคโกแล็ต | ช็อคโกเลต | ช็อค | ช๊อกโกแลต | ชอคโกแลต | ชอค | ช๊อค | ช็อก | ช้อค | ช็อคโก | ช็อกโก, vi: sô cô la | socola | sôcôla | sôcôla đen | sô cô la sữa | sôcola | chocola, id: cokelat | coklat | cklt | choco | coklat leleh | chocolatos, ms: coklat | coklat leleh | cokelat, zh: 巧克力 | 朱古力 | 生巧, ja: チョコレート | チョコ | ショコラ, ko: 초콜릿 | 초코 | 초콜렛 | 쇼콜라 | 쵸코 }
+  names: { en: choc | choco | chocolatey | chocolaty | belgian chocolate | chocolate shavings | couverture | valrhona | cioccolato | chocolat | ghirardelli | guittard | callebaut | manjari | guanaja | jivara | caraibe | tcho | chocolaty chips | chocoholic | choccy | chocolatier | fudgy | fudgey | java chip | stracciatella chips | mint chocolate, es: chocolate | achocolatado | chocolateado | xocolata, fr: chocolat | choco, it: cioccolato | cioccolata, de: schokolade | schoko | schokoladen | schoggi, pt: chocolate | chocolatudo, nl: chocolade | chocola, sv: choklad, pl: czekolada | czekoladowy, cs: čokoláda | čokoládový, ru: шоколад | шоколадный, uk: шоколад | шоколадний, bg: шоколад | шоколадов, el: σοκολάτα | σοκολάτας, tr: çikolata | çikolatalı | kuvertür | çiko, ar: شوكولاتة | شوكولا | شيكولاتة | شوكليت | شكولاتة | شوكلت | شوكو | شكلاطة, he: שוקולד | שוקולדים | צ'וקולט | צ'וקו | שוקולה, hi: चॉकलेट | चोको, th: ช็อกโกแลต | ช็อคโกแลต | ช็อคโกแล็ต | ช็อคโกเลต | ช็อค | ช๊อกโกแลต | ชอคโกแลต | ชอค | ช๊อค | ช็อก | ช้อค | ช็อคโก | ช็อกโก | ชอตโกแลต | ช็อคโก้, vi: sô cô la | socola | sôcôla | sôcôla đen | sô cô la sữa | sôcola | chocola, id: cokelat | coklat | cklt | choco | coklat leleh | chocolatos, ms: coklat | coklat leleh | cokelat, zh: 巧克力 | 朱古力 | 生巧, ja: チョコレート | チョコ | ショコラ, ko: 초콜릿 | 초코 | 초콜렛 | 쇼콜라 | 쵸코 }
 
 dark chocolate:
   is: cocoa
@@ -366,7 +366,7 @@ peanut brittle:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की, vi: kẹo lạc | kẹo dồi | kẹo sìu châu | kẹo gương | kẹo kéo | chè lam, zh: 花生糖 | 贡糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang, ar: فولية }
+  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की, vi: kẹo lạc | kẹo dồi | kẹo sìu châu | kẹo gương | kẹo kéo | chè lam, zh: 花生糖 | 贡糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang | ting 2 | enting 2, ar: فولية }
 
 chocolate candy:
   is: milk chocolate
@@ -405,7 +405,7 @@ sandwich cookie:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: oreo | oreo cookie | oreo crumbs | cookie crumbs | cookie pieces, ru: орео, uk: орео, bg: орео, ar: أوريو, he: אוראו, hi: ओरियो, th: โอรีโอ้ | โอริโอ้, zh: 奥利奥, ja: オレオ, ko: 오레오, pt: negresco, vi: vụn oreo, el: όρεο }
+  names: { en: oreo | oreo cookie | oreo crumbs | cookie crumbs | cookie pieces, ru: орео, uk: орео, bg: орео, ar: أوريو, he: אוראו, hi: ओरियो, th: โอรีโอ้ | โอริโอ้ | ออริโอ้, zh: 奥利奥, ja: オレオ, ko: 오레오, pt: negresco, vi: vụn oreo, el: όρεο }
 
 graham cracker:
   is: wheat

@@ -63,7 +63,7 @@ arugula:
   usda: 169387
   per100g: { kcal: 25, protein: 2.6, carb: 3.7, fat: 0.7, fibre: 1.6, sugar: 2.1, sodium: 27 }
   serving: 20
-  names: { en: rocket | rucola | roquette | wild rocket | rocket leaves, es: rúcula | arúgula, fr: roquette, it: rucola | rughetta, de: rucola | rauke, pt: rúcula, nl: rucola, sv: ruccola, pl: rukola, cs: rukola, ru: руккола | рукола, uk: рукола, bg: рукола, el: ρόκα, tr: roka, ar: جرجير | روكا, he: רוקט | ארוגולה | אורוגולה | אורגולה | רוקולה | ג'רג'יר | עלי רוקט, hi: अरुगुला, th: ร็อกเก็ต | ร็อคเกต, vi: rau rocket, id: arugula, ms: daun roket, zh: 芝麻菜 | 火箭菜, ja: ルッコラ, ko: 루꼴라 | 루콜라 }
+  names: { en: rocket | rucola | roquette | wild rocket | rocket leaves, es: rúcula | arúgula, fr: roquette, it: rucola | rughetta, de: rucola | rauke, pt: rúcula, nl: rucola, sv: ruccola, pl: rukola, cs: rukola, ru: руккола | рукола, uk: рукола, bg: рукола, el: ρόκα, tr: roka, ar: جرجير | روكا, he: רוקט | ארוגולה | אורוגולה | אורגולה | רוקולה | ג'רג'יר | עלי רוקט, hi: अरुगुला, th: ร็อกเก็ต | ร็อคเกต, vi: rau rocket, id: arugula, ms: daun roket, zh: 芝麻菜 | 火箭菜 | 芝麻叶, ja: ルッコラ, ko: 루꼴라 | 루콜라 }
 
 lamb's lettuce:
   is: vegetable
@@ -618,7 +618,7 @@ sweet potato:
   tags: [starchy]
   role: starch
   serving: 140
-  names: { en: kumara | camote | satsumaimo | boniato | goguma | garnet yam | jewel yam | murasaki | okinawan potato | sweet pot | sweet tater, es: boniato | batata | camote, fr: patate douce, it: patata dolce | patate dolci, de: süßkartoffel, pt: batata-doce, nl: zoete aardappel, sv: sötpotatis, pl: batat | bataty, cs: batát | batáty | batátový, ru: батат, uk: батат, bg: сладък картоф | сладки картофи, el: γλυκοπατάτα, tr: tatlı patates, ar: بطاطا حلوة, he: בטטה, hi: शकरकंद, th: มันเทศ | มันหวาน | มันทอด | มันนึ่ง | มันเผา | มันญี่ปุ่น, vi: khoai lang, id: ubi | ubi jalar | ubi cilembu, ms: keledek | ubi keledek, zh: 红薯 | 地瓜 | 番薯 | 甘薯 | 红苕 | 山芋, ja: さつまいも | サツマイモ | さつま芋 | 芋, ko: 고구마 }
+  names: { en: kumara | camote | satsumaimo | boniato | goguma | garnet yam | jewel yam | murasaki | okinawan potato | sweet pot | sweet tater, es: boniato | batata | camote, fr: patate douce, it: patata dolce | patate dolci, de: süßkartoffel, pt: batata-doce, nl: zoete aardappel, sv: sötpotatis, pl: batat | bataty, cs: batát | batáty | batátový, ru: батат, uk: батат, bg: сладък картоф | сладки картофи, el: γλυκοπατάτα, tr: tatlı patates, ar: بطاطا حلوة, he: בטטה, hi: शकरकंद, th: มันเทศ | มันหวาน | มันทอด | มันนึ่ง | มันเผา | มันญี่ปุ่น, vi: khoai lang, id: ubi | ubi jalar | ubi cilembu, ms: keledek | ubi keledek, zh: 红薯 | 地瓜 | 番薯 | 甘薯 | 红苕 | 山芋, ja: さつまいも | サツマイモ | さつま芋 | 芋, ko: 고구마 | 밤고구마 }
 
 yam:
   is: vegetable
@@ -654,7 +654,7 @@ taro:
   tags: [starchy]
   role: starch
   serving: 90
-  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿 | 毛芋 | 荔茸, ja: 里芋 | タロイモ, ko: 토란 | 타로, el: κολοκάσι, ru: таро, tr: gölevez, nl: tayer | pomtayer }
+  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿 | 毛芋 | 荔茸, ja: 里芋 | タロイモ | 海老芋 | えび芋, ko: 토란 | 타로, el: κολοκάσι, ru: таро, tr: gölevez, nl: tayer | pomtayer }
 
 cassava:
   is: vegetable

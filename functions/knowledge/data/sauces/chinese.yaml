@@ -235,7 +235,7 @@ chinese black pepper sauce:
   defining: black pepper 4, soy sauce 15, water 45
   usual: oyster sauce 18, onion 10, sugar 5, cornstarch 3
   occasional: butter, worcestershire sauce
-  names: { id: saus lada hitam | saos lada hitam | blackpepper | saus blackpepper | lada hitam, zh: 黑椒 | 黑椒汁 | 黑椒酱, vi: sốt tiêu đen | xốt tiêu đen | sốt tiêu, ms: blackpepper | black pepper | sos lada hitam | masak lada hitam | sos black pepper | sos blackpepper | black paper | blackpaper | lada hitam, ru: черноперечный соус | соус чёрный перец, cs: omáčka z černého pepře }
+  names: { id: saus lada hitam | saos lada hitam | blackpepper | saus blackpepper | lada hitam, zh: 黑椒 | 黑椒汁 | 黑椒酱, vi: sốt tiêu đen | xốt tiêu đen | sốt tiêu, ms: blackpepper | black pepper | sos lada hitam | masak lada hitam | sos black pepper | sos blackpepper | black paper | blackpaper | lada hitam, ru: черноперечный соус | соус чёрный перец, cs: omáčka z černého pepře, th: ซอสพริกไทยดำ }
 sesame paste sauce:
   role: sauce
   serving: 40

@@ -54,7 +54,7 @@ mentsuyu:
   serving: 60
   defining: dashi 68, soy sauce 16
   usual: mirin 13, sugar 3
-  names: { en: tsuyu | tentsuyu | tempura sauce, ja: めんつゆ | つゆ | 天つゆ | つけ汁 | つけだれ, ko: 쯔유 }
+  names: { en: tsuyu | tentsuyu | tempura sauce, ja: めんつゆ | つゆ | 天つゆ | つけ汁 | つけだれ | だし醤油 | 出汁醤油, ko: 쯔유 }
 udon broth:
   role: liquid
   serving: 350

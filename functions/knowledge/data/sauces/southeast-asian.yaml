@@ -215,7 +215,7 @@ kaya:
   serving: 25
   defining: coconut milk 38, egg 28, sugar 34
   occasional: pandan
-  names: { en: coconut jam | kaya jam, id: selai srikaya | srikaya | sarikaya, zh: 咖椰, vi: cadé | ca dé, th: คายา | กาย่า, ko: 카야잼, ja: カヤジャム }
+  names: { en: coconut jam | kaya jam, id: selai srikaya | srikaya | sarikaya, zh: 咖椰 | 咖央 | 加央, vi: cadé | ca dé, th: คายา | กาย่า, ko: 카야잼, ja: カヤジャム }
 kroeung:
   role: seasoning
   serving: 30
@@ -269,7 +269,7 @@ dabu-dabu:
   serving: 30
   defining: tomato 50, chili 18, shallot 18
   usual: lime juice 7, vegetable oil 6, salt 1
-  names: { id: dabu dabu | sambal dabu dabu | colo colo }
+  names: { id: dabu dabu | sambal dabu dabu | colo colo | dabu 2 | colo 2 }
 thai tamarind sauce:
   english: tamarind sauce
   role: sauce

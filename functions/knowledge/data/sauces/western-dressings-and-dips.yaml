@@ -81,7 +81,7 @@ caesar dressing:
   defining: vegetable oil 55, egg yolk 10, parmesan 10
   usual: anchovy 4, lemon juice 10, water 5, dijon mustard 3, garlic 2, worcestershire sauce 3, salt 1.5
   occasional: soybean oil
-  names: { en: caesar sauce, es: aderezo césar | salsa césar, fr: sauce césar, pt: molho caesar, sv: caesardressing | ceasardressing, ru: соус цезарь, bg: сос цезар, zh: 凯撒酱, ja: シーザードレッシング, ko: 시저드레싱 | 시저, uk: соус цезар, el: σως του καίσαρα | σάλτσα καίσαρα | σως καίσαρα, ar: صوص سيزر, he: רוטב קיסר, hi: सीज़र ड्रेसिंग, th: น้ำสลัดซีซาร์, tr: sezar sos, cs: caesar dip }
+  names: { en: caesar sauce, es: aderezo césar | salsa césar, fr: sauce césar, pt: molho caesar, sv: caesardressing | ceasardressing, ru: соус цезарь, bg: сос цезар, zh: 凯撒酱 | 凯萨, ja: シーザードレッシング | シーザー, ko: 시저드레싱 | 시저, uk: соус цезар, el: σως του καίσαρα | σάλτσα καίσαρα | σως καίσαρα, ar: صوص سيزر, he: רוטב קיסר, hi: सीज़र ड्रेसिंग, th: น้ำสลัดซีซาร์, tr: sezar sos, cs: caesar dip }
 
 ranch dressing:
   role: sauce
