@@ -192,7 +192,7 @@ dishes:
     course: snack
     usual: cornflakes 40, milk 180, wheat 8
     occasional: almond
-    names: { en: cereal | cereal with milk, ko: 씨리얼 | 첵스 | 후레이크 | 초코첵스 | 우유시리얼 | 시리얼우유, he: דגני בוקר, ru: сухой завтрак, pl: płatki śniadaniowe, el: δημητριακά πρωινού }
+    names: { en: cereal | cereal with milk, ko: 씨리얼 | 첵스 | 후레이크 | 초코첵스 | 우유시리얼 | 시리얼우유 | 시리얼, he: דגני בוקר, ru: сухой завтрак, pl: płatki śniadaniowe, el: δημητριακά πρωινού }
 
   cereal bar:
     course: snack

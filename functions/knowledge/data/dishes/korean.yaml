@@ -2074,7 +2074,7 @@ dishes:
     defining: shrimp 50
     usual: surimi 20, breadcrumbs 14, wheat flour 6, egg 6, soybean oil 10
     occasional: milk
-    names: { ko: 새우볼 | 새우완자 | 새우링 }
+    names: { ko: 새우볼 | 새우완자 | 새우링, vi: tôm viên }
 
   mochiri tofu:
     course: starter
@@ -2111,3 +2111,9 @@ dishes:
     like: korean sweet bun
     defining: chestnut 25
     names: { ko: 밤식빵 | 밤빵 }
+
+  modeum twigim:
+    like: twigim
+    english: assorted Korean fritters
+    usual: squid 30, shrimp 25
+    names: { ko: 모둠튀김 | 튀김모듬 | 튀김모둠 }

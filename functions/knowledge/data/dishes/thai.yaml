@@ -349,7 +349,7 @@ dishes:
     defining: thai lime dressing 50
     usual: pork 110, onion 35, tomato 40, celery 15, cilantro 5
     occasional: peanut, dried shrimp, cashew, thai chili jam
-    names: { th: ยำ | พล่า | ซุปหน่อไม้ | ส้า | ลุยสวน, en: plah | yum kai dao | yum khai dao | yam kai dao }
+    names: { th: ยำ | พล่า | ซุปหน่อไม้ | ส้า | ลุยสวน, en: plah }
   yam woon sen:
     course: salad
     english: spicy glass noodle salad
@@ -1228,7 +1228,7 @@ dishes:
     defining: soy sauce 12
     usual: fish maw 40, oyster sauce 15, shiitake 30, cornstarch 10, chicken stock 200, vegetable oil 10
     occasional: egg, sesame oil, crab
-    names: { th: ราดน้ำแดง | เจี๋ยน | เจี๋ยนน้ำแดง | อบน้ำแดง | ตุ๋นน้ำแดง | กระเพาะปลาน้ำแดง }
+    names: { th: ราดน้ำแดง | เจี๋ยน | เจี๋ยนน้ำแดง | อบน้ำแดง | ตุ๋นน้ำแดง | กระเพาะปลาน้ำแดง | น้ำแดง }
 
   thai tofu in gravy:
     course: main
@@ -1682,3 +1682,11 @@ dishes:
     usual: palm sugar 20, coconut 10, tapioca starch 8
     occasional: sesame
     names: { th: ขนมเปียกปูน | ขนมถ้วยตะไล | ขนมฟักทอง | ขนมขี้หนู | ขนมพระพาย | ขนมหัวล้าน | ข้าวตู | กาละแม | ขนมเรไร }
+
+  yam khai dao:
+    course: salad
+    english: Thai fried egg salad
+    defining: egg 100, thai lime dressing 35
+    usual: vegetable oil 14, onion 25, tomato 30, celery 10
+    occasional: peanut, dried shrimp
+    names: { en: yum kai dao | yum khai dao | yam kai dao }

@@ -117,7 +117,7 @@ dishes:
     defining: rice vermicelli 220
     usual: pork 110, lemongrass marinade 18, nuoc cham 65, lettuce 40, cucumber 30, pickled carrot and daikon 30, peanut 12, scallion oil 6
     occasional: sesame
-    names: { en: bun thit nuong | vermicelli salad | bun bo nuong | bun tom, de: reisnudelsalat, vi: bún thịt nướng | bún trộn | bún nem nướng | bún chả giò | bún nem | bún bì | bún khô, ko: 분팃느엉, zh: 檬粉 | 捞檬 }
+    names: { en: bun thit nuong | vermicelli salad | bun bo nuong, de: reisnudelsalat, vi: bún thịt nướng | bún trộn | bún nem nướng | bún chả giò | bún nem | bún bì | bún khô, ko: 분팃느엉, zh: 檬粉 | 捞檬 }
   bun bo nam bo:
     like: vermicelli bowl
     main: beef
@@ -560,7 +560,7 @@ dishes:
     defining: sugar 26
     usual: coconut milk 70, mung bean 60, tapioca pearls 16, ice 70
     occasional: peanut, sesame
-    names: { vi: chè | chè bưởi | chè đậu | chè sen | chè bắp | chè khoai, ja: チェー }
+    names: { vi: chè | chè bưởi | chè đậu | chè sen | chè bắp | chè khoai | chè đậu xanh | chè đậu đỏ | chè đậu đen | chè đậu trắng, ja: チェー }
   che ba mau:
     like: che
     english: three-colour bean dessert
@@ -1421,3 +1421,16 @@ dishes:
     english: soda with egg yolk and condensed milk
     defining: egg yolk 18, condensed milk 40, sparkling water 220
     names: { en: egg soda }
+
+  bun tom nuong:
+    like: vermicelli bowl
+    main: shrimp
+    english: rice vermicelli with grilled shrimp
+    defining: shrimp 100
+    usual: pork 0
+    names: { en: bun tom }
+
+  shrimp rice porridge:
+    like: chao
+    defining: shrimp 60
+    names: { vi: cháo tôm }

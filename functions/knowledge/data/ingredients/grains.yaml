@@ -8,7 +8,7 @@ grain:
   tags: [grain]
   role: starch
   serving: 120
-  names: { en: whole grain | wholegrain | multigrain | ancient grains | mixed grains | groats | supergrains | super grain | heritage grain | kernza | grains, es: cereales | multicereales, fr: céréales | multicéréales, it: cereali | multicereali, de: getreide | mehrkorn | dreikorn | vierkorn | fünfkorn | sechskorn | siebenkorn, pt: cereais, nl: granen | meergranen, sv: spannmål | flingor, pl: zboża | wieloziarnisty | kasza, cs: obiloviny | cereálie | vícezrnný, ru: злаки | злаковый | зерновой | крупа, uk: злаки | злаковий | зерновий, bg: зърнени, el: δημητριακά | πολύσπορο, tr: tahıl | tahıllı, ar: حبوب, he: דגנים, hi: अनाज, th: ธัญพืช | ซีเรียล, vi: ngũ cốc, id: sereal, ms: bijirin, zh: 谷物 | 杂粮 | 五谷, ja: 穀物 | 雑穀 | シリアル | 五穀, ko: 곡물 | 잡곡 | 시리얼 | 오곡 }
+  names: { en: whole grain | wholegrain | multigrain | ancient grains | mixed grains | groats | supergrains | super grain | heritage grain | kernza | grains, es: cereales | multicereales, fr: céréales | multicéréales, it: cereali | multicereali, de: getreide | mehrkorn | dreikorn | vierkorn | fünfkorn | sechskorn | siebenkorn, pt: cereais, nl: granen | meergranen, sv: spannmål | flingor, pl: zboża | wieloziarnisty | kasza, cs: obiloviny | cereálie | vícezrnný, ru: злаки | злаковый | зерновой | крупа, uk: злаки | злаковий | зерновий, bg: зърнени, el: δημητριακά | πολύσπορο, tr: tahıl | tahıllı, ar: حبوب, he: דגנים, hi: अनाज, th: ธัญพืช | ซีเรียล, vi: ngũ cốc, id: sereal, ms: bijirin, zh: 谷物 | 杂粮 | 五谷, ja: 穀物 | 雑穀 | シリアル | 五穀, ko: 곡물 | 잡곡 | 오곡 }
 
 gluten:
   usda: 168147

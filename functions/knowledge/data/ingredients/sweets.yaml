@@ -58,7 +58,7 @@ syrup:
   usda: 91301100
   per100g: { kcal: 184, protein: 0, carb: 45.6, fat: 0.2, fibre: 0, sugar: 45.7, sodium: 3 }
   serving: 25
-  names: { en: simple syrup | sugar syrup | cane syrup | flavored syrup | gomme | kuromitsu | cordial | sorghum syrup | monin | torani | demerara syrup | birch syrup | steen's | flavor shot | flavour shot, es: sirope | almíbar | jarabe, fr: sirop, it: sciroppo, de: sirup, pt: xarope | calda, nl: siroop | stroop, sv: sirap, pl: syrop, cs: sirup | toping | topping, ru: сироп, uk: сироп, bg: сироп | топинг, el: σιρόπι | χαρουπόμελο, tr: şurup | şerbetli, ar: قطر | شيرة | سيرب | سيروب, he: סירופ, hi: चाशनी | सिरप | शरबत | खस, th: น้ำเชื่อม | ไซรัป | น้ำแดง | น้ำเขียว | เชื่อม | บลูฮาวาย | เฮลบลูบอย | น้ำหวาน, vi: si rô | siro, id: sirup | marjan, ms: sirap, zh: 糖浆 | 梨膏 | 秋梨膏, ja: シロップ | 黒蜜, ko: 시럽 | 매실액 }
+  names: { en: simple syrup | sugar syrup | cane syrup | flavored syrup | gomme | kuromitsu | cordial | sorghum syrup | monin | torani | demerara syrup | birch syrup | steen's | flavor shot | flavour shot, es: sirope | almíbar | jarabe, fr: sirop, it: sciroppo, de: sirup, pt: xarope | calda, nl: siroop | stroop, sv: sirap, pl: syrop, cs: sirup | toping | topping, ru: сироп, uk: сироп, bg: сироп | топинг, el: σιρόπι | χαρουπόμελο, tr: şurup | şerbetli, ar: قطر | شيرة | سيرب | سيروب, he: סירופ, hi: चाशनी | सिरप | शरबत | खस, th: น้ำเชื่อม | ไซรัป | น้ำเขียว | เชื่อม | บลูฮาวาย | เฮลบลูบอย | น้ำหวาน, vi: si rô | siro, id: sirup | marjan, ms: sirap, zh: 糖浆 | 梨膏 | 秋梨膏, ja: シロップ | 黒蜜, ko: 시럽 | 매실액 }
 
 golden syrup:
   is: sugar
