@@ -6,36 +6,51 @@ import { factsOf } from './lines.js';
 const CASES = {
   keto: [['Spaghetti carbonara'], ['Grilled salmon with spinach', 'Xyzzy']],
   diabeticFriendly: [['Pad thai', 'Cola'], ['Omelette']],
-  lowSodium: [['Ramen'], ['Apple']],
+  lowSodium: [
+    ['Ramen', 'Caesar salad'],
+    ['Apple', 'Half Caesar salad'],
+  ],
   highProtein: [
     ['Mains > Steamed broccoli'],
     ['Grilled chicken', 'Sides > Steamed broccoli', 'Tiramisu', 'Mains > Xyzzy'],
   ],
   vegetarian: [
-    ['Caesar salad', 'Bacon burger', 'Mushroom Swiss burger', 'Xyzzy with ham'],
-    ['Margherita pizza', 'Mock duck', 'Vegetable curry', 'Tofu curry'],
+    ['Caesar salad', 'Bacon burger', 'Mushroom Swiss burger', 'Xyzzy with ham', 'Non-veg thali'],
+    ['Margherita pizza', 'Mock duck', 'Vegetable curry', 'Tofu curry', 'French onion soup (V)'],
   ],
   vegan: [
-    ['Margherita pizza', 'Apple with honey', 'cs: Rýže (7)'],
-    ['Vegan burger', 'Hummus', 'Oat milk latte'],
+    [
+      'Margherita pizza',
+      'Apple with honey',
+      'cs: Rýže (7)',
+      'Quorn fillet',
+      'Strawberries with chocolate',
+    ],
+    ['Vegan burger', 'Hummus', 'Oat milk latte', 'Vegan chocolate cake'],
   ],
   halal: [
-    ['Spaghetti carbonara', 'Coq au vin', 'Beer'],
-    ['Grilled chicken', 'Grilled shrimp', 'Halal pepperoni pizza'],
+    ['Spaghetti carbonara', 'Coq au vin', 'Beer', 'de: Frikadelle', 'ru: Пельмени', 'Frog legs'],
+    ['Grilled chicken', 'Grilled shrimp', 'Halal pepperoni pizza', 'de: Geflügelfrikadelle'],
   ],
   kosher: [
-    ['Cheeseburger', 'Grilled shrimp', 'Pork chop', 'Grilled eel'],
+    ['Cheeseburger', 'Grilled shrimp', 'Pork chop', 'Grilled eel', 'Rabbit stew'],
     ['Grilled salmon with butter', 'Grilled chicken'],
   ],
-  paleo: [['Rice', 'Hummus', 'Greek yogurt'], ['Grilled salmon with broccoli']],
-  whole30: [['Salmon with honey', 'Red wine', 'Lentil soup'], ['Grilled chicken with potatoes']],
+  paleo: [
+    ['Rice', 'Hummus', 'Greek yogurt'],
+    ['Grilled salmon with broccoli', 'Spinach with ghee'],
+  ],
+  whole30: [
+    ['Salmon with honey', 'Red wine', 'Lentil soup', 'French fries'],
+    ['Grilled chicken with potatoes'],
+  ],
   mediterranean: [
-    ['Hot dog', 'Cola', 'Ribeye'],
+    ['Hot dog', 'Cola', 'Ribeye', 'Lamb chops', 'Fettuccine Alfredo', 'Chicken with fries'],
     ['Greek salad', 'Grilled sea bass'],
   ],
   lowFodmap: [['Onion soup', 'Garlic bread', 'Milk'], ['Grilled salmon with rice']],
   carnivore: [
-    ['Ribeye with fries', 'Greek salad'],
+    ['Ribeye with fries', 'Greek salad', 'Fettuccine Alfredo'],
     ['Ribeye', 'Boiled eggs'],
   ],
   intermittentFasting: [[], ['Cheeseburger', 'Pancakes']],

@@ -3,7 +3,7 @@ import { OCCASIONAL, isAnyOf } from '../catalog/catalog.js';
 import { gramsOf } from '../catalog/kinship.js';
 import { memoize } from '../memoize.js';
 
-/** What a printed allergen code says about the ingredients. */
+/** What an allergen says about the ingredients. */
 const TAG_OF_ALLERGEN = {
   dairy: 'dairy',
   egg: 'egg',
@@ -14,12 +14,26 @@ const TAG_OF_ALLERGEN = {
   peanuts: 'legume',
 };
 
+/** A food's own key and those that it descends from count as tags. */
+const tagsOf = memoize(({ tags, lineage }) => [
+  ...new Set([...tags, ...lineage.map(({ key }) => key)]),
+]);
+
 /** The grams under each tag. A tag that is there in an unknown amount has 0. */
 function weighTags(leaves, printedTags) {
   const grams = new Map(printedTags.map((tag) => [tag, 0]));
+  function add(tag, leaf) {
+    if (!leaf.waived?.includes(tag)) grams.set(tag, (grams.get(tag) ?? 0) + leaf.grams);
+  }
   for (const leaf of leaves) {
-    for (const tag of leaf.food.tags) {
-      if (!leaf.waived?.includes(tag)) grams.set(tag, (grams.get(tag) ?? 0) + leaf.grams);
+    const { food, part } = leaf;
+    for (const tag of tagsOf(food)) add(tag, leaf);
+    if (part.food.kind !== 'ingredient') add(part.food.key, leaf);
+    add(part.of?.key, leaf);
+    // The milk in most chocolate.
+    for (const code of food.usually) {
+      const tag = TAG_OF_ALLERGEN[code];
+      if (!grams.has(tag) && !leaf.cleared?.includes(code)) grams.set(tag, 0);
     }
   }
   return grams;
@@ -34,10 +48,9 @@ const BREAKS = {
   over: (limits, { amountOf }) => keysOf(limits).some((name) => amountOf(name) > limits[name]),
   mainUnder: (limits, { amountOf, course }) =>
     course === 'main' && keysOf(limits).some((name) => amountOf(name) < limits[name]),
-  foods: (keys, { leaves }) => leaves.some(({ food }) => isAnyOf(food, keys)),
   apart: (pair, { tags }) => pair.every((tag) => tags.has(tag)),
-  only: ({ tags, besides }, { leaves }) =>
-    gramsOf(leaves.filter(({ food }) => !food.tags.some((tag) => tags.includes(tag)))) > besides,
+  only: ({ foods, besides }, { leaves }) =>
+    gramsOf(leaves.filter(({ food }) => !isAnyOf(food, foods))) > besides,
 };
 
 /** The diets that one portion of a plate conflicts with, as it is usually made. */
