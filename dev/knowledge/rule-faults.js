@@ -3,7 +3,10 @@ import { LANGUAGES } from '../../functions/knowledge/languages.js';
 import { KINDS_OF_FOOD, wordsSchema } from './schema.js';
 
 /** The foods that each rule file refers to: by key, and in parts written like a recipe's. */
-function foodsReferredTo({ senses, plates, habits, portions, claims, diets, typed }) {
+function foodsReferredTo(
+  { senses, plates, habits, portions, claims, diets, typed, contents },
+  foods,
+) {
   const styles = [...Object.values(senses.style), ...Object.values(senses.heading)];
   const cooking = [plates.alone, plates.seasoning, plates.garnishes].flatMap(Object.values);
   const substitutes = Object.values(claims).flatMap((claim) => claim.substitutes ?? []);
@@ -66,13 +69,36 @@ function foodsReferredTo({ senses, plates, habits, portions, claims, diets, type
         substitutes.map(Object.values),
       ],
     },
-    typed: { keys: [typed.groups.map(({ foods }) => foods), Object.entries(typed.alsoIn)] },
-    diets: { keys: Object.values(diets).map((diet) => [diet.foods, diet.except]) },
+    typed: {
+      keys: [
+        typed.groups.map(({ foods }) => foods),
+        Object.entries(typed.alsoMeans),
+        typed.untraceable,
+        typed.prepared,
+      ],
+    },
+    contents: {
+      keys: [
+        contents.families,
+        [contents.alwaysIn, contents.usuallyIn, contents.sometimesIn].map(Object.entries),
+        contents.seasonings.map(({ foods }) => foods),
+      ],
+    },
+    diets: {
+      keys: Object.values(diets).map((diet) => [
+        Object.keys(diet.tags ?? {}).filter((key) => !foods.some(({ tags }) => tags.includes(key))),
+        diet.only?.foods,
+        diet.except,
+      ]),
+    },
   };
 }
 
 /** A misspelled trait would switch its rule off, or its exception, without a sign. */
-function* findUnknownTraits({ find, cuisines }, { habits: { regions, habits }, contact, senses }) {
+function* findUnknownTraits(
+  { find, cuisines },
+  { habits: { regions, habits }, contact, contents, senses },
+) {
   const known = new Set([
     ...LANGUAGES,
     ...cuisines.keys(),
@@ -87,9 +113,10 @@ function* findUnknownTraits({ find, cuisines }, { habits: { regions, habits }, c
   const used = {
     habits: [...traitsIn(habits), ...Object.values(regions).flat()],
     contact: traitsIn(contact),
+    contents: traitsIn(contents.seasonings),
   };
   for (const [name, traits] of Object.entries(used)) {
-    for (const trait of new Set(traits.map((one) => one.replace(/^with /, '')))) {
+    for (const trait of new Set(traits.map((one) => one.replace(/^(?:with|instead of) /, '')))) {
       if (known.has(trait) || find(trait)?.key === trait) continue;
       yield { kind: 'dangling', file: `rules/${name}.yaml`, message: `"${trait}" is not a trait` };
     }
@@ -101,7 +128,9 @@ export function* findRuleFaults(catalog) {
   const { find, partsOf } = catalog;
   const { rules, senses, wordsOf } = loadRules();
   yield* findUnknownTraits(catalog, rules);
-  for (const [name, { recipes = [], keys = [] }] of Object.entries(foodsReferredTo(rules))) {
+  for (const [name, { recipes = [], keys = [] }] of Object.entries(
+    foodsReferredTo(rules, catalog.foods),
+  )) {
     const parts = recipes.filter(Boolean).flatMap((recipe) => partsOf(recipe));
     const missing = [
       ...parts.filter((part) => !part.food).map((part) => part.name),

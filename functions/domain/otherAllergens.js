@@ -19,7 +19,8 @@ const WORDS_OF_GROUP = {
 
 const GROUPS = Object.entries(WORDS_OF_GROUP).map(([code, words]) => [code, words.split(', ')]);
 
-const SEPARATOR = /[,;/&+\n\r\t•・、،]|\.\s|(?:^|\s)(?:and|or)(?=\s|$)/i;
+const SEPARATOR =
+  /[,;/&+\n\r\t•・、،]|\.\s|(?:^|\s)(?:and|or|und|y|och|oraz|ve|dan|và|και|и|та)(?=\s|$)/i;
 const PADDING = /^[\s\-–*"“”]*(?:allergic to\s+)?|(?:\s+allerg(?:y|ies))?[\s.!"“”]*$/gi;
 const NOTHING = /^\s*(?:none|nothing|n\/a)\W*$/i;
 

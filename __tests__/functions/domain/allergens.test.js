@@ -17,6 +17,7 @@ const LISTS = [
   ['Allergic to bell  pepper\r\n- kiwi allergy', ['bell pepper', 'kiwi']],
   ['そば、キウイ', ['そば', 'キウイ']],
   ['えび／かに･そば，卵', ['えび', 'かに', 'そば', '卵']],
+  ['Senf und Sellerie, арахис и киви', ['Senf', 'Sellerie', 'арахис', 'киви']],
   [' , ', []],
   ['None', []],
   ['n/a', []],

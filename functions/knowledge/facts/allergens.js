@@ -1,8 +1,9 @@
 import { ALLERGENS, CONFIDENCES } from '@platelight/domain/codes';
 import { DEFINING, OCCASIONAL, USUAL } from '../catalog/catalog.js';
+import { createContents } from './contents.js';
 import { createEvidence } from './evidence.js';
 import { createKitchen } from './kitchen.js';
-import { isMadeOf } from './other-allergens.js';
+import { groupsOf } from './other-allergens.js';
 
 /** Of two findings as confident, the one from the later source is shown. */
 const SOURCES = ['kitchen', 'recipe', 'printed'];
@@ -44,6 +45,7 @@ export function allergensServed(plates) {
 export function createAllergenFinder({ catalog, rules, word, resolveTerm }) {
   const evidenceOf = createEvidence(word);
   const kitchenWarnings = createKitchen({ catalog, rules, word });
+  const { strengthIn, isSeasonedWith, spelledIn } = createContents(catalog, rules.contents);
 
   function offerLeaf({ offer }, code, leaf, strength) {
     const { part, path, replaces } = leaf;
@@ -68,15 +70,23 @@ export function createAllergenFinder({ catalog, rules, word, resolveTerm }) {
     if (leaf.standing > OCCASIONAL) offerEach(tally, sometimes, leaf, OCCASIONAL);
   }
 
-  function offerTyped(tally, target, { leaves, dish }) {
-    const hasTarget = (food) => isMadeOf(food, target);
-    leaves.forEach((leaf) => {
-      const at = leaf.path.findIndex(hasTarget);
-      const found = at >= 0 && { ...leaf, food: leaf.path[at], path: leaf.path.slice(0, at + 1) };
-      if (found) offerLeaf(tally, target, found, DEFINING);
-    });
-    if (dish && hasTarget(dish))
-      tally.offer(target, DEFINING, 'printed', () => `${word(target.key)}, named on the menu`);
+  function offerTyped(tally, target, plate) {
+    const { key } = target;
+    const offer = (standing, source, where) =>
+      tally.offer(key, standing, source, () => `${word(key)}, in ${where}`);
+    for (const leaf of plate.leaves) {
+      leaf.path.forEach((food, at) => {
+        const strength = strengthIn(food, target);
+        if (strength === undefined || Math.max(strength, leaf.standing) === OCCASIONAL) return;
+        offerLeaf(tally, key, { ...leaf, food, path: leaf.path.slice(0, at + 1) }, strength);
+      });
+    }
+    const inDish = plate.dish && strengthIn(plate.dish, target);
+    if (inDish !== undefined)
+      offer(inDish, 'recipe', `${inDish > OCCASIONAL ? '' : 'some '}${word(plate.dish.key)}`);
+    const name = spelledIn(plate.line, target);
+    if (name) offer(USUAL, 'recipe', `the name “${name}”`);
+    if (isSeasonedWith(plate, target)) offer(OCCASIONAL, 'kitchen', 'many dishes of this kind');
   }
 
   function offerPrinted({ offer }, line, printed) {
@@ -114,7 +124,7 @@ export function createAllergenFinder({ catalog, rules, word, resolveTerm }) {
     );
     for (const term of otherTerms) {
       const found = resolveTerm(term)
-        .foods.map((food) => stronger(best.get(food), best.get(food.key)))
+        .foods.flatMap((food) => [food.key, ...groupsOf(food)].map((code) => best.get(code)))
         .reduce(stronger, undefined);
       if (found) findings.push({ code: 'other', term, ...findingOf('other', found) });
     }

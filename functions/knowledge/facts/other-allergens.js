@@ -7,19 +7,8 @@ import { tokenize } from '../text/tokenize.js';
 /** Words that people use for two groups at once. */
 const BROAD_WORDS = new Set(['nut', 'seafood']);
 
-/** Kinds that the data marks with a tag, whatever a food descends from. */
-const TAGGED = new Set([
-  'pork',
-  'beef',
-  'poultry',
-  'meat',
-  'gelatin',
-  'honey',
-  'alcohol',
-  'legume',
-]);
-
-const keyOf = (tokens) => tokens.map(({ key = '' }) => key.replaceAll(' ', '')).join('');
+const keyOf = (tokens) =>
+  tokens.map(({ key = '', number }) => number ?? key.replaceAll(' ', '')).join('');
 
 /** The groups of the nine that a food belongs to. */
 export function groupsOf(food) {
@@ -27,36 +16,46 @@ export function groupsOf(food) {
   return ALLERGENS.filter((code) => codes.includes(code));
 }
 
-/** Whether someone allergic to `target` must avoid `food`. */
-export const isMadeOf = (food, target) =>
-  food.lineage.includes(target) || (TAGGED.has(target.key) && food.tags.includes(target.key));
-
 /**
  * Resolves a typed allergen, in any language, to the `foods` to look for and the `codes` of its
  * groups. It must be a name that we know: a guess would have the app say that it checked for
  * one thing when it looked for another. So words are never split or repaired here.
  */
 export function createTermResolver({ catalog, lexicon, rules }) {
-  const { groups, alsoIn } = rules.typed;
+  const { padding, untraceable, prepared, alsoMeans, groups } = rules.typed;
+  const anyPadding = new RegExp(padding.join('|'), 'giu');
   const groupByName = new Map(
     groups.flatMap(({ names, foods }) =>
       alternatives(names).map((name) => [keyOf(tokenize(name)), foods]),
     ),
   );
 
-  /** The English food of exactly this name, or else every language's. */
+  const isTraceable = ({ kind, key }) =>
+    kind === 'ingredient' ? !untraceable.includes(key) : prepared.includes(key);
+
+  /** Garlic for garlic powder, but an apple for an apple. */
+  function sourceOf({ lineage }) {
+    const family = lineage.findIndex(({ key }) => rules.contents.families.includes(key));
+    return family < 0 ? lineage.at(-1) : lineage[Math.max(family - 1, 0)];
+  }
+
+  /** The food with this key, or else every language's of this name: "Hefe" is yeast, and a beer. */
   function listedAs(tokens) {
     const { script } = tokens[0] ?? {};
+    const text = tokens.map((token) => token.text).join(' ');
     const entries = (script && lexicon.indexOf(script).terms.get(keyOf(tokens))) || [];
-    const foods = entries.filter(({ meaning }) => isFood(meaning));
-    const english = foods.filter(({ lang }) => lang === 'en');
-    return (english.length > 0 ? english : foods).map(({ meaning }) => meaning);
+    const foods = entries
+      .filter(({ spelled, folded, meaning }) => [spelled, folded].includes(text) && isFood(meaning))
+      .map(({ meaning }) => meaning);
+    const own = foods.filter((food) => food.key === text && food.kind === 'ingredient');
+    return own.length > 0 ? own : foods;
   }
 
   /** The one food in "tomatoes" or "raw onion". */
   function readAs(typed, lang) {
     const [terms] = lexicon.read([typed], lang);
-    if (terms.some(({ unknown, corrected, joined }) => unknown || corrected || joined)) return [];
+    if (terms.some((term) => term.unknown || term.corrected || term.joined || term.number))
+      return [];
     const named = terms.filter(({ meaning }) => isFood(meaning));
     const narrowest = named.filter(
       (term) => !named.some(({ meaning }) => meaning.lineage.indexOf(term.meaning) > 0),
@@ -64,19 +63,19 @@ export function createTermResolver({ catalog, lexicon, rules }) {
     return narrowest.length === 1 ? [narrowest[0].meaning, ...narrowest[0].rivals] : [];
   }
 
-  return memoize((typed) => {
+  return memoize((text) => {
+    const typed = text.replace(anyPadding, ' ').trim();
     const tokens = tokenize(typed);
     const group = groupByName.get(keyOf(tokens));
-    if (group) return { foods: group.map(catalog.find), codes: [] };
+    const readings = [listedAs(tokens), readAs(typed, 'en'), readAs(typed)];
     const meant =
-      [readAs(typed, 'en'), listedAs(tokens), readAs(typed)].find((foods) => foods.length > 0) ??
+      group?.map(catalog.find) ??
+      readings.map((foods) => foods.filter(isTraceable)).find(({ length }) => length > 0) ??
       [];
-    const related = meant.flatMap(({ key }) => alsoIn[key] ?? []).map(catalog.find);
+    if (meant.every((food) => groupsOf(food).length > 0))
+      return { foods: meant, codes: [...new Set(meant.flatMap(groupsOf))] };
     // A word that may also mean something outside the nine is looked for as each of its meanings.
-    const grouped = meant.every((food) => groupsOf(food).length > 0);
-    return {
-      foods: [...new Set([...meant, ...related])],
-      codes: grouped ? [...new Set(meant.flatMap(groupsOf))] : [],
-    };
+    const related = meant.flatMap(({ key }) => alsoMeans[key] ?? []).map(catalog.find);
+    return { foods: [...new Set([...meant, ...meant.map(sourceOf), ...related])], codes: [] };
   });
 }
