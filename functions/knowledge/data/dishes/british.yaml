@@ -31,7 +31,7 @@ dishes:
     pieces: 4
     defining: white fish 80, breading 36
     usual: vegetable oil 12
-    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza | dedos de pescado | deditos de pescado, de: fischstäbchen | fischnuggets | fischdippers, nl: vissticks | visstaafjes | zeestick, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson | goujonnettes, ru: рыбные палочки, uk: рибні палички, el: ψαροκροκέτες, he: אצבעות דג, tr: balık kroket | parmak balık }
+    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza | dedos de pescado | deditos de pescado, de: fischstäbchen | fischnuggets | fischdippers, nl: vissticks | visstaafjes | zeestick, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson | goujonnettes, ru: рыбные палочки, uk: рибні палички, el: ψαροκροκέτες, he: אצבעות דג, tr: balık kroket | parmak balık | levrek lokum | balık lokum }
 
   fishcakes:
     course: main

@@ -9,7 +9,7 @@ dishes:
     generic: true
     usual: pork loin 170, breading 62, vegetable oil 32, lemon 14, salt 0.5
     occasional: butter
-    names: { en: schnitty, de: schnitzel wiener art | paniertes schnitzel | surschnitzel | wiener vom schwein, pl: sznycel, cs: řízek | řízeček | řízky | rezeň | sloní ucho, ru: шницель | ромштекс, uk: шніцель, bg: шницел, el: σνίτσελ, tr: şnitzel | şinitzel | şinitsel, ar: شنيتزل | اسكالوب | سكالوب | شنيتسل | ميلانيز, he: שניצל, ja: シュニッツェル, ko: 슈니첼, th: ชนิทเซล, zh: 维也纳炸肉排, es: escalope vienés }
+    names: { en: schnitty, de: schnitzel wiener art | paniertes schnitzel | surschnitzel | wiener vom schwein, pl: sznycel, cs: řízek | řízeček | řízky | rezeň | sloní ucho, ru: шницель | ромштекс, uk: шніцель, bg: шницел, el: σνίτσελ, tr: şnitzel | şinitzel | şinitsel, ar: شنيتزل | اسكالوب | سكالوب | شنيتسل | ميلانيز | بانيه, he: שניצל, ja: シュニッツェル, ko: 슈니첼, th: ชนิทเซล, zh: 维也纳炸肉排, es: escalope vienés }
 
   jägerschnitzel:
     like: schnitzel

@@ -228,7 +228,7 @@ dishes:
     english: spiced scrambled eggs
     defining: egg 140
     usual: onion 45, tomato 40, butter 9, vegetable oil 8, masala spices 3
-    names: { en: anda bhurji | bhurji | akuri | bhurjee | burji | bhurjii | khagina | egg podimas, hi: अंडा भुर्जी | भुर्जी | बुर्जी }
+    names: { en: anda bhurji | bhurji | akuri | bhurjee | burji | bhurjii | khagina | egg podimas | egg bhujia | anda bhujia, hi: अंडा भुर्जी | भुर्जी | बुर्जी | अंडा भुजिया }
   paneer bhurji:
     like: egg bhurji
     main: paneer
@@ -536,7 +536,7 @@ dishes:
     defining: white fish 150, pakora batter 45
     usual: vegetable oil 18, ginger garlic paste 6, ajwain 0.5, salt 0.7
     occasional: yogurt, wheat flour
-    names: { en: fish amritsari, hi: अमृतसरी मछली | फिश अमृतसरी }
+    names: { en: fish amritsari | amritsari machli | amritsari machhi, hi: अमृतसरी मछली | फिश अमृतसरी }
   biryani:
     course: main
     method: steamed
@@ -865,7 +865,7 @@ dishes:
     defining: paratha 105
     usual: chicken 90, egg 45, onion 30, tandoori marinade 18, mint chutney 16
     occasional: mayonnaise
-    names: { en: kati roll | frankie | kathi | kolkata roll | paratha roll | roomali roll | shawarma roll | paneer roll | aloo roll | chicken tikka roll | paneer tikka roll | chaap roll | kebab roll | kabab roll | seekh roll | egg chicken roll | chicken egg paratha roll | double egg roll | anda roll | soya roll | chow roll | rumali roll | franky, hi: काठी रोल | फ्रैंकी | रोल | रोल्स }
+    names: { en: kati roll | frankie | kathi | kolkata roll | paratha roll | roomali roll | shawarma roll | paneer roll | aloo roll | chicken tikka roll | paneer tikka roll | chaap roll | kebab roll | kabab roll | seekh roll | egg chicken roll | chicken egg paratha roll | double egg roll | anda roll | soya roll | chow roll | rumali roll | franky | egg paneer roll | veg paneer roll, hi: काठी रोल | फ्रैंकी | रोल | रोल्स }
   manchurian:
     course: main
     method: deep-fried
@@ -896,7 +896,7 @@ dishes:
     method: deep-fried
     defining: potato 180, honey 16
     usual: manchurian sauce 50, cornstarch 16, wheat flour 9, vegetable oil 24, sesame 3
-    names: { en: chilli potato, hi: चिली पोटैटो | हनी चिली पोटैटो }
+    names: { en: chilli potato | potato chilly | potato chilli | chilly potato | honey chilly potato, hi: चिली पोटैटो | हनी चिली पोटैटो }
   hakka noodles:
     course: main
     method: stir-fried
@@ -1022,7 +1022,7 @@ dishes:
     english: cashew fudge
     defining: cashew 28, sugar 18
     usual: ghee 2
-    names: { en: kaju barfi, hi: काजू कतली }
+    names: { en: kaju barfi | kaju sweets | kaju roll | kaju kalash, hi: काजू कतली }
   ladoo:
     course: dessert
     pieces: 2
@@ -1171,7 +1171,7 @@ dishes:
     defining: chickpea flour 24
     usual: peanut 10, lentil 8, vegetable oil 13, masala spices 2
     occasional: wheat flour, cashew
-    names: { en: namkeen | chivda | sev | bhujia | dalmoth | chanachur | gathiya | ganthia | farsan | boondi | bundi | chevdo | fafda | khatta meetha | khatta mitha | khata meetha | navratan mixture | navratan mix | masala mixture | madras mixture | bhujiya | ratlami | ratlami sev | chana jor | chana chor | chiwda | chewda | gathia | boondhi | bhujia sev | panchratan mixture | kerala mixture, hi: नमकीन | सेव | भुजिया | मिक्सचर | दालमोठ | फरसाण | शेव | चनाचूर | गांठिया | चना जोर }
+    names: { en: namkeen | chivda | sev | bhujia | dalmoth | chanachur | gathiya | ganthia | farsan | boondi | bundi | chevdo | fafda | khatta meetha | khatta mitha | khata meetha | navratan mixture | navratan mix | masala mixture | madras mixture | bhujiya | ratlami | ratlami sev | chana jor | chana chor | chiwda | chewda | gathia | boondhi | bhujia sev | panchratan mixture | kerala mixture | navratan namkeen, hi: नमकीन | सेव | भुजिया | मिक्सचर | दालमोठ | फरसाण | शेव | चनाचूर | गांठिया | चना जोर }
   paneer lababdar:
     like: paneer butter masala
     english: paneer in rich tomato and cashew gravy
@@ -1181,7 +1181,7 @@ dishes:
     generic: true
     english: rich cream and nut curry
     occasional: egg
-    names: { en: mughlai | moghlai | mughlai masala | lababdar | nawabi curry | shahjahani | changezi | musallam | murgh musallam | mussallam | lababdaar | lavabdar | lawabdar | paneer mumtaz | paneer mumtaj | paneer toofani | paneer patiyala | chicken patiala | murgh patiala | chicken patiyala | chicken bharta | paneer dilruba, hi: मुगलई | लबाबदार | चंगेजी | नवाबी | शाही | मुसल्लम | पटियाला | मुमताज | निज़ामी | शाहजहानी | मखमली | मुग़लाई | लबाबदर | तूफानी | अंगारा, ar: مغلاي }
+    names: { en: mughlai | moghlai | mughlai masala | lababdar | nawabi curry | shahjahani | changezi | musallam | murgh musallam | mussallam | lababdaar | lavabdar | lawabdar | paneer mumtaz | paneer mumtaj | paneer toofani | paneer patiyala | chicken patiala | murgh patiala | chicken patiyala | chicken bharta | paneer dilruba | murgh kalimirch | chicken kali mirch | paneer kali mirch, hi: मुगलई | लबाबदार | चंगेजी | नवाबी | शाही | मुसल्लम | पटियाला | मुमताज | निज़ामी | शाहजहानी | मखमली | मुग़लाई | लबाबदर | तूफानी | अंगारा | चिकन काली मिर्च | पनीर काली मिर्च, ar: مغلاي }
   kashmiri curry:
     like: korma
     generic: true
@@ -1232,7 +1232,7 @@ dishes:
     defining: soy sauce 14, green chili 10
     usual: mushroom 150, cornstarch 14, wheat flour 14, onion 45, bell pepper 45, vegetable oil 22
     occasional: egg, sesame
-    names: { hi: चिल्ली | चिली, en: chilli gobi | gobi chilli | chilli mushroom | mushroom chilli | chilli baby corn | chilly mushroom | mushroom chilly | chilly gobi | gobi chilly | chilly fish | fish chilly | chilly prawns | soya chilli | soya chilly | baby corn chilli | babycorn chilly | chilly babycorn | egg chilly }
+    names: { hi: चिल्ली | चिली, en: chilli gobi | gobi chilli | chilli mushroom | mushroom chilli | chilli baby corn | chilly mushroom | mushroom chilly | chilly gobi | gobi chilly | chilly fish | fish chilly | chilly prawns | soya chilli | soya chilly | baby corn chilli | babycorn chilly | chilly babycorn | egg chilly | chilli dry | chilly dry | dry chilli fry | chilli gravy | chilly gravy }
 
   sheermal:
     english: saffron milk flatbread

@@ -116,7 +116,7 @@ dishes:
     generic: true
     usual: chicken 180, bell pepper 35, onion 30, vegetable oil 10, salt 1.5
     occasional: yogurt, soy sauce
-    names: { en: brochette | on a stick, es: brocheta | chuzo, fr: brochette, it: spiedino | spiedini, de: spieß | spiess | grillspieß, pt: espetinho | espeto | espetada | churrasquinho, nl: spies | spiesje, sv: spett | grillspett, cs: špíz, ru: шашлычок | шашлычки, uk: шашличок, bg: шишче | шиш, el: σουβλάκια, ar: سيخ | أسياخ, he: שיפוד, hi: स्क्यूअर, th: เสียบไม้, vi: xiên, id: tusuk, ms: cucuk, ja: ブロシェット, ko: 꼬치, pl: szaszłyczki }
+    names: { en: brochette | on a stick, es: brocheta | chuzo, fr: brochette, it: spiedino | spiedini, de: spieß | spiess | grillspieß, pt: espetinho | espeto | espetada | churrasquinho, nl: spies | spiesje, sv: spett | grillspett, cs: špíz, ru: шашлычок | шашлычки, uk: шашличок, bg: шишче | шиш, el: σουβλάκια, ar: سيخ | أسياخ | سياخ, he: שיפוד, hi: स्क्यूअर, th: เสียบไม้, vi: xiên, id: tusuk, ms: cucuk, ja: ブロシェット, ko: 꼬치, pl: szaszłyczki }
 
   steak:
     course: main

@@ -1657,7 +1657,7 @@ dishes:
     defining: zucchini 160
     usual: wheat flour 20, vegetable oil 22, salt 1
     occasional: egg
-    names: { es: calabacín frito | calabacines fritos }
+    names: { es: calabacín frito | calabacines fritos, tr: çıtır kabak | kabak cipsi }
 
   uovo croccante:
     course: starter

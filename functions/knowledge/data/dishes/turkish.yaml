@@ -1012,3 +1012,19 @@ dishes:
     usual: garlic yogurt 110, olive oil 8
     occasional: walnut
     names: { tr: semizotu salatası | semiz salatası }
+
+  sut helvasi:
+    course: dessert
+    english: baked milk and flour pudding
+    defining: milk 170, wheat flour 18, butter 20, sugar 32
+    usual: egg yolk 5
+    occasional: walnut, hazelnut
+    names: { tr: süt helvası }
+
+  baked halva:
+    course: dessert
+    method: baked
+    defining: halva 100
+    usual: milk 45, lemon juice 5
+    occasional: pistachio, walnut
+    names: { tr: fırında helva | fırın helva | sıcak helva | güveçte helva }

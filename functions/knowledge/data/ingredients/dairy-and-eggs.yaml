@@ -194,7 +194,7 @@ kashk:
   nearest: true
   per100g: { kcal: 97, protein: 9, carb: 4, fat: 5, fibre: 0, sugar: 4, sodium: 35 }
   serving: 25
-  names: { en: jameed | qurut | dried yogurt | keshek | kishk, tr: kurut, ar: جميد | كشك | إقط | مضير, ru: курт, he: ג'מיד | אבן יוגורט, uk: курт }
+  names: { en: jameed | qurut | dried yogurt, tr: kurut, ar: جميد | إقط | مضير, ru: курт, he: ג'מיד | אבן יוגורט, uk: курт }
 
 butter:
   is: dairy

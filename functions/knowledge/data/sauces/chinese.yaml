@@ -178,7 +178,7 @@ szechuan sauce:
   defining: soy sauce 20, chili 8, water 35
   usual: doubanjiang 10, sugar 12, rice vinegar 6, wok aromatics 10, cornstarch 3, sesame oil 2, sichuan pepper 1
   occasional: oyster sauce, peanut
-  names: { en: sichuan sauce | szechwan sauce | schezwan sauce | schezwan | shezwan | schezuan | sezwan | schzwan | sejwan | schewan, de: szechuansauce | szechuan art, nl: szechuansaus, hi: शेजवान | सेजवान | शेज़वान | सिचुआन | शेझवान | हॉट गार्लिक, cs: po sečuánsku | sečuánská omáčka | se-čuan | sečuán | sečuánský, pl: po seczuańsku | po syczuańsku, he: סצ'ואן, bg: по съчуански | съчуански, ru: по-сычуаньски, uk: по-сичуаньськи, ar: سيشوان, el: σάλτσα σετσουάν | σετσουάν }
+  names: { en: sichuan sauce | szechwan sauce | schezwan sauce | schezwan | shezwan | schezuan | sezwan | schzwan | sejwan | schewan | hot garlic sauce | chilli garlic gravy | hot garlic, de: szechuansauce | szechuan art, nl: szechuansaus, hi: शेजवान | सेजवान | शेज़वान | सिचुआन | शेझवान | हॉट गार्लिक, cs: po sečuánsku | sečuánská omáčka | se-čuan | sečuán | sečuánský, pl: po seczuańsku | po syczuańsku, he: סצ'ואן, bg: по съчуански | съчуански, ru: по-сычуаньски, uk: по-сичуаньськи, ar: سيشوان, el: σάλτσα σετσουάν | σετσουάν }
 red oil dressing:
   role: sauce
   serving: 35

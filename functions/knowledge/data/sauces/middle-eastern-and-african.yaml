@@ -11,7 +11,7 @@ toum:
   defining: garlic 18, vegetable oil 68
   usual: lemon juice 10, salt 1, water 3
   occasional: egg white, mayonnaise, yogurt
-  names: { en: lebanese garlic sauce, ar: ثومية | تومية | صلصة الثوم | مثومة | كريم ثوم, he: ת'ום }
+  names: { en: lebanese garlic sauce, ar: ثومية | تومية | صلصة الثوم | مثومة | كريم ثوم | كريم توم, he: ת'ום }
 garlic yogurt:
   role: sauce
   serving: 50
@@ -158,3 +158,10 @@ crunch topping:
   usual: wafer 45, nut 35, sugar 20
   occasional: sesame
   names: { he: קראנץ' }
+
+kishk:
+  role: topping
+  serving: 40
+  defining: bulgur 45, yogurt 54, salt 1
+  occasional: sesame, walnut
+  names: { en: keshek, ar: كشك }
