@@ -22,6 +22,7 @@ export const LETTER = raw`(?:${inAnyCase(ABBREVIATIONS)}|[A-Za-z][1-8]?)`;
 export const NUMBER = raw`(?:1\d|[1-9])[a-h]?`;
 
 const MARK = `(?:${LETTER}|${NUMBER})`;
+const JOINER = ' ?[,./;|+·•–-] ?';
 const START = raw`(?<![\p{L}\p{M}\d'’&-])`;
 const END = raw`(?![\p{L}\p{M}\d'’&])`;
 const AT_END = raw`(?=[ *]*(?:$|\n|[(\[\p{Sc}]|\d+(?:[.,]\d+)?(?: ?\p{Sc})?$|\.\.))`;
@@ -30,18 +31,20 @@ const LONE = `(?:${inAnyCase(ABBREVIATIONS.filter((mark) => !MARKS.initials.incl
 export const TITLE = wordIn(MARKS.legend.title);
 const TITLES = MARKS.legend.title.toUpperCase().split(' | ');
 
-/** "(ACG)": letters in alphabetical order, which hardly any word is. */
-const RUN_TOGETHER = /\((?=[A-R]{2})A?B?C?D?E?F?G?H?L?M?N?O?P?R?\)/;
+/** "(ACG)": letters in alphabetical order, which hardly any word is but a mark of origin. */
+const RUN_TOGETHER = /\((?=[A-R]{2})(?![AD]OP?\))A?B?C?D?E?F?G?H?L?M?N?O?P?R?\)/;
 
 export const MARK_LIST = new RegExp(
   [
     // Allergens: 1, 7
-    raw`\(?(?:(?:${inAnyCase(TITLES)})(?!\p{L})|${START}A(?=: ?\d)):? ?${MARK}(?:[,./ ] ?${MARK})*${END}\)?${AT_END}`,
+    raw`\(?(?:(?:${inAnyCase(TITLES)})(?!\p{L})|${START}A(?=: ?\d)):? ?${MARK}(?:(?:${JOINER}| )${MARK})*${END}\)?${AT_END}`,
     // (a, c)
-    raw`[(\[] ?${MARK}(?:\*?(?: ?[,./|+] ?| )${MARK})*[,.*]? ?[)\]]`,
+    raw`[(\[] ?${MARK}(?:\*?(?:${JOINER}| )${MARK})*[,.*]? ?[)\]]`,
     // A.C.G at the end of the words, or A, C, G anywhere
     raw`${START}${LETTER}(?: ?[,./] ?${MARK})+${END}[,.]?${AT_END}`,
     raw`${START}${LETTER}(?:, ?${MARK})+${END}`,
+    // A-C-G or 1-3-7
+    raw`${START}(?:[A-R](?: ?[;|·•–-] ?[A-R])+|${NUMBER}(?: ?[;|·•–-] ?${NUMBER}){2,})${END}${AT_END}`,
     RUN_TOGETHER.source,
     // A superscript that was read as part of the word: GulaschA,L
     raw`(?<=\p{Ll}{3})[A-R](?:[,.] ?${MARK})+${END}`,

@@ -25,9 +25,10 @@ function isUnmistakable({ text }) {
   if (TITLE.test(text) || /[:①-⑲¹²³⁴-⁹]/.test(text)) return true;
   if (/^[([]/.test(text))
     return marks.length > 1
-      ? !/\d\/\d\)/.test(text) || marks.length > 2
+      ? !/\d ?[/+–-] ?\d+\)/.test(text) || marks.length > 2
       : !/^(\d+|[SML])$/.test(marks[0]);
-  if (marks.every(isNumber)) return marks.length > 2 || text.includes(', ');
+  if (marks.every(isNumber))
+    return text.includes(', ') || (marks.length > 2 && (/[.,]/.test(text) || marks[0] === '1'));
   return (
     marks.every(isClaim) ||
     (marks.length > 1 &&

@@ -14,6 +14,10 @@
 - name: the EU's fourteen, by letter
   langs: [de]
   codes: { i: celery, j: mustard, k: sesame, l: sulphites, m: lupin, n: shellfish }
+- name: German initials
+  langs: [de]
+  codes:
+    { gl: gluten, we: gluten shellfish, kr: shellfish, wt: shellfish, fi: fish, en: peanuts, er: peanuts, so: soy, mi: dairy, la: dairy, sc: treeNuts, nu: treeNuts, sf: mustard treeNuts, sn: mustard, sl: celery, se: sesame celery, sw: sulphites, lu: lupin }
 - name: English initials
   langs: [en]
   codes:
