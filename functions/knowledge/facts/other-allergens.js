@@ -43,12 +43,12 @@ export function createTermResolver({ catalog, lexicon, rules }) {
   function listedAs(tokens) {
     const { script } = tokens[0] ?? {};
     const text = tokens.map((token) => token.text).join(' ');
+    const own = catalog.find(text) ?? catalog.find(text.replace(/s$/, ''));
+    if (own?.kind === 'ingredient' && text.startsWith(own.key)) return [own];
     const entries = (script && lexicon.indexOf(script).terms.get(keyOf(tokens))) || [];
-    const foods = entries
+    return entries
       .filter(({ spelled, folded, meaning }) => [spelled, folded].includes(text) && isFood(meaning))
       .map(({ meaning }) => meaning);
-    const own = foods.filter((food) => food.key === text && food.kind === 'ingredient');
-    return own.length > 0 ? own : foods;
   }
 
   /** The one food in "tomatoes" or "raw onion". */
