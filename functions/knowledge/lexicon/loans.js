@@ -15,7 +15,7 @@ const isLoan = ({ lang, spelled, meaning }) =>
   spelled.length >= SHORTEST_LOAN[spelled === meaning.key ? 'key' : 'other'];
 
 /** Applies rules such as "sh:S ee:i" to a text, one after the other. */
-function createRespelling(rules) {
+export function createRespelling(rules) {
   const steps = rules
     .split(/\s+/)
     .map((rule) => rule.split(':'))

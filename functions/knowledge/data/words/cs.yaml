@@ -61,7 +61,13 @@ words:
     na-přání možnost možno lze varianta na-vyžádání může můžete můžeme verze k-dispozici zeptejte
     na-požádání
   lactose: laktóza
-  vague: dne dle-denní-nabídky tajný překvapení fantazie královský tajemný tajemství překvapením
+  vague: >-
+    dne dle-denní-nabídky tajný překvapení fantazie královský tajemný tajemství překvapením speciál
+    šéf bangkok peking saigon hongkong hanoj tokio kjóto osaka palermo milano rimini verona venezia
+    torino toscana sorrento capri calabria sardegna texas havana habana capone kmotr mafioso
+    padrino myslivecký formanský zbojnický havířská trampský pastýřská mlynářský uhlířský hornický
+    sladovnický husarský pašerácký loupežnický rytířský prezidentský gurmán samuraj gejša kamikadze
+    everest himálaj mafia čertovo
   vegan: veganský pro-vegany
   vegetarian: vegetariánský bezmasý vegetariana vegetarián
   mock: rostlinný
@@ -69,31 +75,37 @@ words:
   alcohol-free: nealkoholický nealko
   fried: smažený
   deep-fried: fritovaný
-  pan-fried: opékaný opečený na-pánvi na-horké-plotně na-plotně na-litinové-pánvi opeč
+  pan-fried: >-
+    opékaný opečený na-pánvi na-horké-plotně na-plotně na-litinové-pánvi opeč osmahnutý osmahlý
+    orestovaný zprudka-opečený na-pánvičce
   sautéed: restovaný soté
-  grilled: grilovaný na-grilu z-grilu gril na-roštu na-lávovém-grilu na-ohni
+  grilled: >-
+    grilovaný na-grilu z-grilu gril na-roštu na-lávovém-grilu na-ohni ogrilovaný na-uhlí
+    na-lávovém-kameni rožněný na-rožni z-rožně
   roasted: pečený pečená pečenou pečené pečeným pečených pečenými
   toasted: pražený rozpečený
-  steamed: v-páře
+  steamed: v-páře napařovaný na-páře pařený
   boiled: vařený
   poached: pošírovaný ztracené zastřené
-  braised: dušený
-  smoked: uzený
+  braised: dušený podušený konfit
+  smoked: uzený zauzený vyuzený
   raw: syrový syrová syrové
   breaded: obalovaný trojobal obalený
   battered: těstíčko
-  crispy: křupavý
-  gratinated: zapečený zapékaný gratinovaný
-  creamy: krémový
-  stuffed: plněný náplň
-  glazed: glazovaný glazura glazuře
+  crispy: křupavý křupavoučký rozkřupaný
+  gratinated: zapečený zapékaný gratinovaný zapékací zapíkaný
+  creamy: krémový zjemněný
+  stuffed: plněný náplň nadívaný naplněný
+  glazed: glazovaný glazura glazuře glazurovaný
   marinated: marinovaný marináda
-  caramelised: karamelizovaný
+  caramelised: karamelizovaný zkaramelizovaný
   mashed: šťouchaný pyré mačkaný
-  pickled: nakládaný kysaný sterilovaný steril piklovaný
+  pickled: nakládaný kysaný sterilovaný steril piklovaný zavařený kvašený
   salted: slaný solený
   dried: sušený
-  spicy: pikantní pálivý ostrý ďábelský pekelný ohnivý ostře ostřejší pálivější
+  spicy: >-
+    pikantní pálivý ostrý ďábelský pekelný ohnivý ostře ostřejší pálivější čertovský čertův
+    pálivost vostrý
   sweet: sladký
   sour: kyselý
   fresh: čerstvý
@@ -111,7 +123,7 @@ words:
   white: bílý
   black: černý
   yellow: žlutý
-  fillet: filet plátek
+  fillet: filet plátek filátko
   breast: prsa prso prsíčka
   leg: stehno stehýnko stehenní stehen lýtko palička
   strips: nudličky tyčinky
@@ -122,124 +134,155 @@ words:
   small: malý
   half: půl poloviční
   large: velký
-  sharing: pro-dva
+  sharing: pro-dva pro-dvě-osoby pro-2-osoby
   family: rodinný
   double: dvojitý
   pieces: ks kusů kusy
   people: osoby osob
   kcal: kalorie
-  two: dva dvě dvou
-  three: tři tří
-  four: čtyři
+  two: dva dvě dvou dvěma
+  three: tři tří třemi třech
+  four: čtyři čtyř
   five: pět
   six: šest
   menu: >-
     jídla pokrmy polévky saláty speciality nabídka lístek minutky ryby hotovky čínská-jídla
-    bezmasá-jídla
+    bezmasá-jídla ostatní jídel
   starters: předkrmy
   mains: hlavní-jídla hlavní-chod hotová-jídla
   sides: přílohy
-  snacks: k-pivu chuťovky pochutiny pochoutky něco-k-pivu něco-malého malý-hlad
+  snacks: k-pivu chuťovky pochutiny pochoutky něco-k-pivu něco-malého malý-hlad občerstvení svačinky
   breakfast: snídaně
   desserts: dezerty moučníky zákusky
   drinks: >-
     nápoje vína piva destiláty lihoviny aperitivy panáky nealko-nápoje teplé-nápoje míchané-nápoje
+    drinky nápoj pití
   shape: >-
     kapsa pyramida věžička košíček hnízdo kopeček po ala alá na-způsob rolička rolka rolky kroužky
-    kornout šáteček šnek ježek župan kabátek košilka peřinka měšec lodička uzlík tlapa
+    kornout šáteček šnek ježek župan kabátek košilka peřinka měšec lodička uzlík tlapa válečky
+    váleček balíčky měšeček trojhránky polštářky bochánek bochánky
   bites: kousky kousíčky
   crusted: krusta krustě krustička
   triple: trojitý
   stir-fried: z-woku ve-woku
   hedge: také též rovněž
+  baked: z-pece v-peci v-troubě z-trouby v-alobalu
+  medallions: medailonky medailonek
+  mini: mini
+  giant: obří
+  quarter: čtvrt
+  seven: sedm
+  eight: osm
+  nine: devět
+  ten: deset
+  dairy-free: bezmléčný
   filler: >-
-    aby akce akční aktuální aljašský alobal alpský americana ano arabský argentinský aromatický asi
-    atlantický australský autentický až babiččin báječný balení balíček balné bangkok barevný barva
-    během belgický bella beskydský bez-kosti bezva běžný bílkoviny bio blanšírovaný blízký bohatě
-    bohatý box boxu brazilský brněnský bucket bude budeme budete býčka býk bylo být calabria capone
-    capri casa cca celkem celý cena cenový cesta contadina cukrárna čas část často čepovaný český
-    čistý čtvrtek čtvrtka další dáme dánský dát dáváme dávka dejte dekorace děkujeme děláme
-    delikátní den denně denní děti díky díl dílky divoký dle-chuti dle-vlastního-výběru dle-výběru
-    dlouho dlouhozrnný dlouhý dnes dneska dnešní do doba dobrota dobrý dobře dodavatel dohromady
-    dochucený dokonale dokonalý dokonce dokřupava dole doma dopečený doplněk doplněný doplníme
-    doporučení doporučujeme doprava doručíme dospělé dostanete dostupný dotek dovážíme dozdobený
-    dozlatova drcený drobný druh druhy druhý dřevěný duhový duo dvojbarevný dvůr džbán exkluzivní
-    exotický extra extrémně fajnšmekry famózní farma farmářský fermentovaný fialový filátky fit
-    fitness flambovaný forma formanský gramáž gramů gurmán habana hanácký hanoj hanojský harmonický
-    havajský havana havířská hit hlad hladkolistý hladký hladové hlávkový hlavní hliněný hluboký
-    hmotnost hned hoblinky hobliny hodina hodně holandský hongkong horácký horní horský horší
-    hospoda hospodský host hotový hrneček hrnek hrníček hrst hrubozrnný hrubý hřbet hůlky hustý
-    hvězda chalupářský charakteristický chce chcete chef chlazený chod chodský chov chuť chutě
-    chuti chutná chutný chvíle i ideální info informace ingredience intenzivní irský italia já jako
-    jakostní jakýkoliv jalovice jarní jaro je jeden jedinečný jedlíky jedna jednoduchý jeho její
-    jejich jemně jemňoučký jemný jemu jen jesenický ještě jídelní jihočeský jihoindický
-    jihomoravský jim jiný již jsem jsi jsme jsou jste jumbo k kalifornský kam kamenný kanadský
-    kantonský kapka karafa kastrůlek kategorie každému každý kbelík kč kde kdo kdy když ke kelímek
-    king kladenský klasický klasika klient klínky kmotr kolečka kolem kombinace kompletní
-    konfitovaný konvice korun kořen kořeněný kost kostičky košík kotlík kousek kovbojská krabice
-    krabička kraj krajový král krásný krátce krátký krkonošský kromě krušnohorský křehký
-    křupavoučký který kuchař kuchyně kulatozrnný kulatý kůrka kůže kůži kůží kvalita kvalitní kvasu
-    kvašený květ kvůli kyblík labužnický labužníky lahev lahodný lahůdka lahůdkový lahvi lák láska
-    lávový legendární lehce lehký lepší lesní letní léto liberecký libovolné libovolný libový
-    limitovaný lisovaný listový listy litinový litr lokální loupaný lovecký lupínky luscích lusk
-    lusky luxusní lůžko lžíce má mafioso mají maldonský maličký mám máme maminčin masitý maštěný
-    maxi mě medailonky mega měkký mělněný menší měsíc měsíčky měsíční město mexicana mezi mikro
-    milano milovník mini minimálně minuta mírně miska místní mít mix mixovaný ml mladý mlékárna mls
-    mlynářský množství modena moderní modrý moje moravský mražený můj musí musíte my myslivecký
-    na-výběr nabídneme nabízí nabízíme nad nádech nadýchaný nahoře nahrubo najdete najemno
-    naklepaný nakonec nakrájený naložený námi namíchám namíchaný nápad napište napoli například
-    napůl nasekaný naservírovaný nastrouhaný náš naše našeho naší našich natrhaný natur navrch
-    název neboli něco neděle nej nejjemnější nejlepší nejmenší nejoblíbenější nejprodávanější
-    nejprve největší nejvyšší nejžádanější někdy několik neobvyklý neodolatelný neperlivý neslazený
-    netradiční nevšední nezaměnitelný než nikdy nilský nízký normál norský novinka novohradský
-    novozélandský nový ø oba obal občas obdržíte obecný oběd obědovému obědový objednat objednávat
-    objednávka objednejte objem oblast oblíbený obloha obložený obrovský obří obsahující obsluha
-    obvykle obyčejný ocásek odebíráme odleželý odpoledne oheň ohřátý ochucený ochutnávka ochutnejte
-    okolí okořeněný okraj okraje olomoucký omezený on ona oni opepřený opět opravdový opravdu
-    opražený oranžový orestovaný orientální originál originální oslava osmažený osobitý osolený
-    ostravská osvědčený osvěží osvěžující ošatka ozdoba ozdobený padrino pak pálený palermo
-    panenský panský pánvička pár party párty pařený pasírovaný pastýřská pátek patří pec pečeme
-    pečlivě pekáček pekárna pekař peking perfektní perlivý pestrý picante piccante pivovar
-    pivovarský plátkový plech plechovka plný plzeňský pobyt poctivý pod podává podáváme podávaný
-    podklad podkrkonošský podle podlévaný podzim podzimní pohořelický pocházející pochopení
-    pochoutka pochutnejte pokapaný pokrytý polední polednímu politý polosladké polosuché polovina
-    pomalinku pomalu poměr pondělí poprášený porce porcovaný pořád poskládej poslední posypaný poté
-    potěší potoční potom potřený pouze používáme povrch pozdní poznámka poznámky požádání prach
-    prášek právě pravidelně pravý pražírna pražský prémiový prima prkno pro proč prohřátý
-    prolisovaný promíchaný propečený prorostlý proslulý proto protože protýkaný proužky provázaný
-    provoněný průměr první přání přece před před-úpravou přejeme překrytý přelité přelitý
-    přepuštěný přes přesně přeštický při příbor přidaný přidat přidáváme přidej příchuť příjemný
-    přímo příprava připravený připravíme připravovaný připravuje připravujeme příroda přírodní
-    půlka původ původní rád rakouský ranní raný recept receptura redukce regionální restaurace
-    rezervace rimini roce ročník rodina rok romana rozehřátý rozmixovaný rozplývá rozpuštěný
-    roztavený roztékající rozteklý rozvážíme rozvoz ručně ruční rustica různý růžičky růžový rychlý
-    řada řemeslný řeznický řeznictví řezník říční římský sáček sada sacharidy saigon sám sama
-    samostatně samotný sardegna sběr sebou sedlácký selský sem servírovaný servírujeme sestav set
-    sety severní severočeský severoindický sezóna sezónní si siciliana sicilský silný silvestrovský
-    skládá skládající skládaný sklenice sklenička sklo skotský skrz skutečný skvělý slabě
-    sladkovodní slavnostní slavný slazený slezský slovácký složení slupka smíchaný snítka sobota
-    solidní sorrento součást sous-vide spařený speciál speciale speciální specifický spodní spojený
+    aby akce akční aktuální ale aljašský alobal alpský americana ano apod arabský argentinský aroma
+    aromatický asi atd atlantický australský autentický avšak až babiččin báječný balení balíček
+    balné barevný barva během belgický bella bengálský beskydský bez-kosti bezva běžný bílkoviny
+    bio blanšírovaný blízký bohatě bohatý bombajský box boxu brazilský brněnský bucket bude
+    budějovický budeme budete býčka býk bylo být casa cca celkem celý cena cenový cesta contadina
+    cukrárna čas část často čepovaný čerstvost český čirý čistý čtvrtek čtvrtka další dáme dánský
+    dát dává dáváme dávka dejte dekorace děkujeme dělá děláme dělaný dělený delikátní den denně
+    denní děti dietní díky díl dílky dillíský divoký dl dle-chuti dle-vlastního-výběru dle-výběru
+    dlouho dlouhozrnný dlouhý dlouze dně dnes dneska dnešní dní dnů do doba dobrota dobrý dobře
+    dodá dodává dodavatel dohromady dochucený dokonale dokonalý dokonce dokřupava doladěný dole
+    doma domácky dopečený doplněk doplněný doplníme doplňuje doporučení doporučuje doporučujeme
+    doprava doprovázený doprovod dopřejte doručíme dospělé dostanete dostupný dotek dovařený
+    dovážíme dozdobený dozlatova drcený drobený drobný druh druhy druhý dřevěný duhový duo dužina
+    dužinou dvojbarevný dvouvrstvý dvůr džbán energie exkluzivní exotický extra extrémně fajnšmekry
+    famózní fantastický farma farmářský fermentovaný fialový filátky fit fitness flambovaný forma
+    goanský gr gramáž gramů grónský hajdarábádský hanácký hanojský harmonický havajský hebký
+    himálajský hit hlad hladkolistý hladký hladovce hladové hlávka hlávkový hlávky hlavní hlavy
+    hliněný hluboký hmotnost hned hnětený hoblinky hobliny hodí hodina hodně holandský horácký
+    horní horský horší hořický hospoda hospodský host hotový hranatý hrnci hrnec hrneček hrnek
+    hrníček hrst hrubozrnný hrubý hřbet hřeje hůlky humpolecký hustý hutný hvězda chalupářský
+    charakteristický chce chcete chebský chef chilský chlazený chod chodský chov chuť chutě chuti
+    chutná chutný chvíle i ideální info informace ingredience intenzivní irský islandský italia já
+    jadérka jako jakostní jakýkoliv jalovice jarní jaro je jeden jedinečný jedlíky jedna jednoduchý
+    jeho jehož její jejich jemně jemnost jemňoučký jemňounký jemný jemu jen jenom jenž jesenický
+    ještě jídelní jihlavský jihočeský jihoindický jihomoravský jim jiný již jižanský jsem jsi jsme
+    jsou jste jumbo k kalifornský kam kameni kamenný kanadský kantonský kapka karafa karpatský
+    kastrůlek kašmírský kategorie každému každodenní každý kbelík kč kde kdo kdy když ke kelímek
+    keralský king kladenský klas klasický klasika klient klínky kolečka kolem kombinace kompletní
+    konfitovaný konvice korun kořen kořeněný kořenitý kořínky kost kostičky košík kotlík kousek
+    kovbojská krabice krabička kraj krajový král krásný krátce krátký krkonošský kromě krumlovský
+    krunýři krušnohorský křehký křehoučký křupavost který kuchař kuchyň kuchyně kulatozrnný kulatý
+    kůrka kůstek kůže kůži kůží kvalita kvalitní kvasu květ kvítky kvůli kyblík kyselost labužnický
+    labužníky ladí lahev lahodný lahůdka lahůdkový lahvi lák lákavý láska lastura lastuře lávový
+    legendární lehce lehký lepší lesní let letní léto liberecký libovolné libovolný libový
+    limitovaný lisovaný listový listy litinový litovelský litr lokální loupaný lovecký lupínky
+    luscích lusk lusky luxusní lůžko lžíce má máčený mají maldonský maličký malinký mám máme
+    maminčin masitý maštěný máte max maxi mě mega měkký měkoučký mělněný méně menší měsíc měsíčky
+    měsíční město metodou mexicana mezi mikro mikulovský milovník miluje milují min minimálně
+    minuta míra mírně miska místní mistrovský mít mix mixovaný ml mladý mlékárna mls množství
+    modena moderní modrý moje moravský mražený můj musí musíte my na-výběr nabídneme nabízí
+    nabízíme nad nádech nadchne nadýchaný nahoře nahořklý nahrubo najdete najemno naklepaný
+    naklíčený nakonec nakrájený nakyslý naložený namazaný námi namíchám namíchaný namočený nápad
+    napište napoli např například napůl napuštěný nasáklý nasekaný naservírovaný nasládlý následně
+    nastrouhaný náš naše našeho naší našich natažený natrhaný natur navrch název nazývá neboli něco
+    něčím neděle nej nejdříve nejjemnější nejlepší nejmenší nejoblíbenější nejprodávanější nejprve
+    největší nejvyšší nejžádanější někdy někoho několik neobvyklý neodolatelný nepálí nepálivý
+    neperlivý neslazený netradiční nevšední nezaměnitelný nezklame než nic ničeho nikdy nilský
+    nízkotučný nízký normál norský novinka novohradský novozélandský nový ø oba obal obalíme občas
+    obdržíte obecný oběd obědovému obědový objednat objednávat objednávka objednejte objem oblast
+    oblíbený oblíbíte obloha obložený obohacený obrovský obsahující obsluha obvykle obyčejný ocásek
+    odebíráme odleželý odpoledne odtučněný oheň ohřátý ochucený ochutnat ochutnávka ochutnejte
+    okolí okořeněný okouzlí okraj okraje olomoucký omezený on ona oni opavský opepřený opět
+    opravdový opravdu opražený oranžový orientální originál originální orlický oslava osloví
+    osmažený osobitý osolený ostravská ostrost osvědčený osvěží osvěžující ošatka oválný ovoněný
+    ozdoba ozdobený pak pálavský pálený pálí pandžábský panenský panský pánvi pánvička papíru pár
+    parádní party párty pasírovaný páteční pátek patří pec pecky pečeme pečlivě pekáček pekárna
+    pekař perfektní perlivý pestrý picante piccante pikantnost pivovar pivovarský placatý plátkový
+    plech plechovka plnotučný plný plod plochý plotně plotýnce plzeňský pobyt poctivý pod podává
+    podáváme podávaný podklad podkrkonošský podkrušnohorský podle podlévaný podtrhuje podzim
+    podzimní pohořelický pocházející pochází pochopení pochoutka pochutnejte pokapaný pokladený
+    pokrytý polabský polední polednímu politý polosladké polosuché polovina pomalinku pomalu
+    pomazaný poměr pondělí poprášený populární porce porcovaný pořád posetý poskládej poslední
+    postupem posypaný potažený poté potěší potoční potom potřený pouliční pouze používáme povařený
+    povrch pozdní poznámka poznámky pozvolna požádání prach prácheňský prášek právě pravidelně
+    pravý pražírna pražský prémiový prima prkno pro proč prohřátý prokládaný prolisovaný proložený
+    promazaný promíchaný propečený prorostlý proslavený proslulý protein proteinový proto protože
+    protýkaný proužky provázaný provincie provoněný průhledný průměr první přání přece před
+    před-úpravou především předvařený přejeme překrytý překvapí přelité přelitý přeložený
+    přepuštěný přes přesně přeštický převážně při příbor přidaný přidat přidáváme přidej příchuť
+    přijďte příjemný přikrytý přímo připomíná příprava připravený připravíme připravovaný
+    připravuje připravujeme příroda přírodní přísad přísady půlený půlka půlnoční původ původní rád
+    rakouský ranní raný recept receptura redukce regionální regionu restaurace rezervace roce
+    ročník rodina rok romana roštu rozehřátý rozkrojený rozmačkaný rozmixovaný rozplývá rozplývají
+    rozpůlený rozpuštěný roztavený roztékající rozteklý roztlačený rozvařený rozvážíme rozvoz ručně
+    ruční rustica různý růžičky růžový rychlý řada řemeslný řezaný řeznický řeznictví řezník říční
+    řídký římský sáček sada sacharidy sám sama sametový samostatně samotný sběr sebou sedlácký
+    selský sem senzační servírovaný servírujeme sestav sestavte set sety severní severočeský
+    severoindický sezóna sezónní si siciliana sicilský silný silvestrovský skandinávský skládá
+    skládající skládaný sklenice sklenička sklo skořápce skotský skrz skutečný skvělý slabě
+    sladkost sladkovodní slavnostní slavný slazený slezský slovácký složek složení slupka smíchaný
+    snítka sobota solidní součást sous-vide spařený speciale speciální specifický spodní spojený
     společně spolu správný srolovaný stačí stále standard standardní staročeský staropražský starý
-    stařený statek statku stavu stejně strana stránkách stroužky středa střední středomořský
-    studentský stůl styl suchý super surovina svačina sváteční svátky svatomartinský svět světlý
-    svěží svinutý svoje svůj sypaný sytý šálek šéf šéfkuchař šéfkuchaře široký šlehaný špalíček
-    špalík španělský špetka špičatý špičková špičkové špičkový špikovaný šťavnatý štědrý šumavský
-    švédský švýcarský tác táhlý tak takový takže talířek tato tažený tě tečka tedy těchto tekutý
-    telete téměř ten tence tenký tento teplota teprve terč těšit této texas těžký tichomořský tip
-    tmavý to točený tohoto tomu top torino toscana toskánský toto tradice tradiční trampský trochu
-    tropický trouba troubě třeboňský třený tuk tuky tvar tvarovaný tvoje tvořený tvoří tvrdý tvůj
-    ty týden týdenní tygří typ typický tyrolský tyto u ubrousek udělaný udírna uhlí ukončený umí
-    unikátní upečený úprava upravený uprostřed určený uruguayský ušlehaný úterý utřený uvedený
-    uveďte uvnitř už úžasný užijte váha valašský vám vánoční variace vaříme vás váš vcelku včera
-    večer večeře vedle velice velikán velikonoční velikost velmi venezia venkovský verona vesnický
-    větší vhodný více vídeňský víkend víkendový vláčný vlastně vlastní vlčí vnitřní volba volitelný
-    volný voňavý voní vonný vratný vrchní vrstva vrstvený však vše všechen všechny všem vůně vy
-    výběr výběrový vyberte vybíráme výborný vybraný vybrat vydatný vyhlášený vyhledávaný výhodný
-    vychlazený východní vychutnejte výjimečný vykostěný vykoštěný vyladěný vylepši vynikající
-    vyráběný výrazný výroba vyrobený vysoký výtečný vytříbený vytvořený vyvážený vyzkoušejte
-    vyzrálý vždy xl xxl za zabalený zahrada zahrádky zahradní zahraniční zahrnuje zahrnující
-    zahřeje zajímavý zakápnutý zákazník základ základní zalijeme zalitý záloha zálohovaná zámecký
-    zamíchaný západní zároveň zase zasytí zauzený zavinutý zážitek zbojnický zcela zdarma zde
-    zdobení zdobený zdobíme zdravý země zima zimní získáte zjemněný zkuste zlatavý zlatý znamenitý
-    známý znovu způsob zrající zralý zredukovaný zrno zveme zvlášť zvláštní zvol zvolit zvolte
-    zvýhodněný žádaný žádný že
+    stařený statek statku stavu stejně stočený stonek stonky strana stránkách stroužky středa
+    střední středomořský stříbrný studentský stůl stupeň styl suchý super surovina svačina sváteční
+    svátky svatomartinský svázaný svého svět světlý světoznámý svěžest svěží svinutý svoje svou
+    svůj svých svým sypaný sytý šálek šedý šéfkuchař šéfkuchaře široký škvařený šlehaný špalíček
+    špalík španělský špetka špičatý špičková špičkové špičkový špikovaný šťavnatost šťavnatý štědrý
+    šumavský šumperský švédský švýcarský táborský tác tácku táhlý tak takový takže talířek tato
+    tažený tě tečka tedy technikou těchto tekutý telete téměř těmito ten tence tenký tenoučký tento
+    teplota teprve terč těšit této těžký tibetský tichomořský tím tip tlučený tlustý tmavý to
+    točený toho tohoto tomto tomu top toskánský toto tradice tradiční trochou trochu tropický
+    trošku trouba troubě třeboňský třený tučný tuk tuky tvar tvarovaný tvoje tvořený tvoří tvrdý
+    tvůj ty týden týdenní tygří typ typický tyrolský tyto tzv u ubrousek udělaný udírna uhlí
+    ukončený ulice umí umletý unikátní upečený úprava upravený uprostřed určený úroveň uruguayský
+    uspokojí ušlehaný úterý utřený uvařený uvedený uveďte uvnitř už úžasný užijte váha valašský
+    válený vám vánoční variace vaříme vás váš vašeho vcelku včera večer večeře vedle velice velikán
+    velikonoční velikost velmi venkovský vesnický vespod větší vhodný více vícevrstvý vídeňský
+    víkend víkendový vitamínů vitamíny vláčný vlastně vlastní vlčí vnitřní volba volitelný volný
+    voňavý voní vonný vratný vrchní vrchu vrstva vrstvený však vše všeho všech všechen všechny všem
+    vůně vy výběr výběrový vyberte vybíráme výborný vybraný vybrat vydatný vyhlášený vyhledávaný
+    výhodný vychlazený východní vychutnat vychutnejte výjimečný vykostěný vykoštěný vyladěný
+    vylepši vymazaný vynikající vyráběný výrazný výroba vyrobený vysočinský vysoký vystařený
+    výtečný vytříbený vytváří vytvořený vyvážený vyzkoušejte vyzkoušet vyzrálý výživný vzniká vždy
+    xl xxl za zabalený zahrada zahrádky zahradní zahraniční zahrnuje zahrnující zahřeje zajímavý
+    zakápnutý zákazník základ základní zalévaný zalijeme zalitý záloha zálohovaná zámecký zamíchaný
+    zamilujete západní zároveň zase zasypaný zasytí zaujme závěr zavinutý završený zážitek zcela
+    zdarma zde zdobení zdobený zdobíme zdravý zejména země zima zimní získáte zkuste zlatavý zlatý
+    znamená znamenitý známý znovu zprudka způsob zrající zralý zredukovaný zrno zveme zvlášť
+    zvláštní zvol zvolit zvolte zvýhodněný zvýrazněný žádaný žádný že

@@ -53,7 +53,7 @@ words:
   and: i oraz
   or: lub albo ani
   in: w we na pod
-  served with: podawany-z podany-z serwowany-z w-zestawie
+  served with: podawany-z podany-z serwowany-z w-zestawie w-towarzystwie
   choice of: wybierz-spośród
   instead of: zamiast
   without: bez nie-zawiera
@@ -69,7 +69,11 @@ words:
   vague: >-
     dnia sekretny niespodzianka królewski fantazja rozkosz miłość podróż eksplozja pasja boski
     alpejski sycylijski toskański bawarski śródziemnomorski europejski tropikalny lato wiosna
-    jesień zima neapol sycylia toskania bałtyk tatry
+    jesień zima neapol sycylia toskania bałtyk tatry szefa szef drwala leśniczego rybaka rzeźnika
+    sołtysa młynarza bacy gazdy juhasa gospodarza teściowej smakosza głodomora łasucha myśliwski
+    szlachecki dworski zbójnicki kozacki ułański hetmański magnacki kasztelański rycerski cygański
+    marynarski piracki przysmak specjał uczta ekstaza oaza bajka raj marzenie kaprys pokusa finezja
+    wenecja mediolan werona palermo paryż hawaje teksas meksyk tokio sajgon pekin samuraj gejsza
   vegan: wegański
   vegetarian: wegetariański wege jarski bezmięsny wegetarian wegetariana
   mock: roślinny
@@ -77,32 +81,32 @@ words:
   dairy-free: bezmleczny
   alcohol-free: bezalkoholowy
   fried: smażony smażymy
-  pan-fried: z-patelni podsmażany obsmażony obsmażany przysmażany
+  pan-fried: z-patelni podsmażany obsmażony obsmażany przysmażany podsmażony na-patelni usmażony
   sautéed: zasmażany
-  grilled: grillowany z-grilla z-rusztu
-  baked: z-pieca
+  grilled: grillowany z-grilla z-rusztu grilowany z-rożna na-ruszcie na-grillu na-węglu z-ogniska
+  baked: z-pieca upieczony z-piekarnika w-folii
   roasted: pieczony opiekany
   toasted: prażony
   steamed: na-parze z-pary
-  boiled: gotowany z-wody
-  braised: duszony sous-vide konfitowany wolno-gotowany
-  smoked: wędzony podwędzany
+  boiled: gotowany z-wody ugotowany
+  braised: duszony sous-vide konfitowany wolno-gotowany podduszony uduszony confit
+  smoked: wędzony podwędzany podwędzony uwędzony
   raw: surowy
   breaded: panierowany panierka
   battered: w-cieście
-  crispy: chrupiący na-chrupko
-  gratinated: zapiekany
-  creamy: kremowy zabielany
+  crispy: chrupiący na-chrupko chrupki
+  gratinated: zapiekany zapieczony
+  creamy: kremowy zabielany zabielony
   buttered: maślany
   stuffed: faszerowany nadziewany
   glazed: glazurowany
   marinated: marynowany marynata
   caramelised: karmelizowany
   mashed: tłuczony
-  pickled: kiszony konserwowy małosolny piklowany
-  salted: solony
+  pickled: kiszony konserwowy małosolny piklowany ukiszony kwaszony
+  salted: solony słony
   dried: suszony
-  spicy: ostry pikantny picantte
+  spicy: ostry pikantny picantte piekielny ognisty diabelski na-ostro
   sweet: słodki
   sour: kwaśny
   fresh: świeży
@@ -122,7 +126,7 @@ words:
   yellow: żółty
   fillet: filet comber filet-z comber-z fileciki filecik
   breast: pierś pierś-z
-  leg: udko udo noga udziec udko-z noga-z
+  leg: udko udo noga udziec udko-z noga-z pałki pałka
   strips: paski
   skewers: szpadka koreczki
   platter: deska półmisek
@@ -131,7 +135,7 @@ words:
   small: mały
   half: pół
   large: duży
-  sharing: dla-dwojga
+  sharing: dla-dwojga dla-dwóch-osób dla-2-osób
   double: podwójny
   pieces: szt sztuk sztuki
   people: osób osoby
@@ -153,7 +157,8 @@ words:
   shape: >-
     sakiewka koszyczek rożek po ala krążki roladka roladki rulonik ruloniki kieszonka koperta
     trójkąciki gniazdko łódeczki kołderką pierzynce obtoczony koszyk zawijas zawijaniec ślimaczki
-    wieża farsz topping obtaczamy
+    wieża farsz topping obtaczamy kieszeń łódka gniazdo zawijaski trójkąty poduszeczki kuleczka
+    pierzynka
   triple: potrójny
   family: familijny
   deep-fried: w-głębokim-tłuszczu na-głębokim-oleju z-frytury
@@ -166,81 +171,100 @@ words:
   eight: osiem
   ten: dziesięć
   hedge: także również też
+  medallions: medaliony medalion
+  nine: dziewięć
+  quarter: ćwierć
+  giant: gigant
   filler: >-
     aby akcent akompaniamencie aksamitny amator apetyczny apetyt apulii argentyński aromat
-    aromatyczny aromatyzowany atlantycki autentyczny autorski aż babci babciny babuni bacy bałtycki
-    bardzo baru bawarsku baza bazie beczki belgijski beskidzki bestseller będzie bieszczadzki
-    blanszowany bogactwo bogaty box brązowy brzegi bukiet butelka być był całość cały cena ceniony
-    charakter chcesz chłodny chłopski chłopsku chrupkość chudy chwila ci ciągnący ciebie ciekawy
-    ciemny cieniutko cienki cienko cię cioci codziennie codzienny coś cudowny czas cząstki często
-    część czy czyli czysty ćwiartka ćwiartki daje danie dawny dekoracja dekorowany delikatnie
-    delikatniejszy delikatny delux dla długo do-tego do-wyboru dobry dobrze dodaje dodajemy dodatek
-    dojrzały dojrzewający dokładnie domowemu domu dopełnia dopełniony doprawiony doskonały dostawa
-    dowolny drewno drobno drobny drwala drylowany duet duński dworski dym dymny dzbanek dziadka
-    dzieciństwo dziecka dzień dzięki dzisiaj dziś egzotyczny ekologiczny ekstra elegancki energia
-    esencja esencjonalny fan fantastyczny farmerski fermentowany filetowany filiżanka filtrowany
-    fioletowy firmowy flagowy flambirowany forma formowany gałązka gałka garnek garnirowany garść
-    gatunek gazdy gazowany gdański gdy gdzie genialny gęsty gigant gładki głębia głęboki głodomora
-    głód gnieciony godzin gorzki gospodarstwo gospodarza gospodyni gość gotowy góralski górski góry
-    gramatura gramów gratis gruby gwarantuje harmonia harmonijny historia hit hodowany hodowli
-    holenderski ich idealny ilości impreza inny inspirowany intensywny interpretacja irlandzki jak
-    jako jakość jasny jeden jedwabisty jedyny jego jej jesienny jest jeszcze jeśli jeziora jędrny
-    juhasa już kamień kamionce kandyzowany karafka karczmy kaszubski kaszubsku kaszuby kaucja
-    kawałki każdy kiedy kieliszek kilka klarowany klasyczny klasyk klimat kochają kociołek kolejny
-    kolor kolorowy komponuje kompozycja koneser koniec konkretny konsystencja kopiec kosteczki
-    kostka kość kraj krakowski krakowsku kraków kresowy kręcony kropla krótko kruchy kruszony kryje
-    który kubek kubełek kucharz kuchni kuchnia kufel kujawski kultowy kurpiowski kusi kwaskowy
-    kwiaty kwintesencja lany lasu lat lecz legendarny lekki lekko lekkość lepimy lepiony leśniczego
-    leśny letni leżakowany liofilizowany listek listki liście litewsku litr lokalny lokalu lubelski
-    lubisz lux lwowsku łagodny łasucha łączący łączy łąka łowicki łowiony łoże łyżka ma macerowany
-    mają małopolski mamy mazurski mazury miasto miejsce miesiąca mieszanka mięciutki między miękki
-    miks miłośnik minut miseczka miska mistrza mix młody młynarza mnie mniejszy mocny morski morza
-    mój musisz myśliwski myśliwsku nad nadaje nadzienie najbardziej najlepszy najsmaczniejszy
-    najwyższy nam naprawdę nas nasączony następnie nasz nasza natarty naturalny nazwa nich
-    niebanalny niebieski nieco niedziela niedzielny niefiltrowany niegazowany niej niemal
-    nieoczywisty niepowtarzalny niesamowity nietuzinkowy niezapomniany niezrównany niezwykły nim
-    niski niż norweski nowoczesny nowość nowozelandzki nowy nuta nutą oba oberża obfity oblany
-    obłędny obok obrany obsypany oczekiwania odchodzi odkryj odpowiedni odrobina odsłona odsmażany
-    oferta oferuje ogień ogniu ogromny ogród ogródka okazja około okrągły opakowanie opalany oparty
-    oprószony oryginalny orzeźwia orzeźwiający osobno ostatni ostrość otoczony otulony owinięty
-    ozdobiony pachnący palony pałeczki parzony paseczki pasteryzowany pasuje patelnia peklowany
-    pełen pełny perfekcja perfekcyjny pieczemy piekarni pierwszy piękny plaster plasterki płaski
-    płynny pobliski pobudza pochodzący pochodzi początek poczuj podajemy podanie podawany podczas
-    podgrzany podhalański podhale podkreśla podkreślony podlasie podlaski podlewany podniebienie
-    podpiekany podstawowy pojedynczy pojemnik pokrojony pokruszony pokryty polany polecamy polecany
-    polski połączenie połączony połówka pomorski pomysł ponad ponadczasowy popisowy popularny
-    poranny porcja porządny posiekany posiłek posmak posmarowany posypany potem powoli powstaje
-    poznański poznańsku pożywny półsłodki półwytrawny prawdziwy prawie produkcja produkowany
-    produkt promocja proponujemy propozycja prosto prostota prosty przecierany przed przekładany
-    przełamany przełamuje przełożony przeniesie przenosi przepis przepyszny przez przy przybrany
-    przygotowany przygotowujemy przygotowywany przyjaciele przyjemność przykryty przypomina
-    przyprawiony przyrumieniony przyrządzony przysmak przywołuje pudełko puszka puszysty pyszny
-    radość ranka rano raz razem receptura redukcja regionalny regionu restauracja rewelacyjny
-    ręcznie robiła robimy robiony rodzaj rodzimy rodzina rodzinny roku rozbijany rozdrobniony
-    rozgrzewa rozgrzewający rozmiar rozpływa rozpływający roztopiony równowaga różny różowy rumiany
-    rybaka rzemieślniczy rześki rzeźnika rzym rzymski sad sam samym są schłodzony selekcja
-    selekcjonowany serwowany serwujemy sezon sezonowy się skąpany skład składnik skomponowany
-    skomponuj skosztuj skórą skóry skropiony słodycz słodzony słoik słoneczny słony słupki słynny
-    smaczny smak smakosza smakowicie smakowity smakuje sobie soczysty soczyście solidny sołtysa
-    specjalny specjał spieniony spiżarni spod spory sposób sprawdzony sprawia sprężysty spróbuj
-    standardowy staranny staropolski starty stary stawia stawu stoliku stół studenta stworzony styl
-    subtelny sudecki swój sycący sypki szary szczególnie szczypta szef szefa szklanka szkło szkocki
-    szlachecki szlachetny szpikowany sztandarowy sztućce szwajcarski szwedzki szybki śląski średni
-    średnica środku świat świąteczny świetny świeżość święta ta tacka tak talerz tą te tego
-    tekstura temperatura temu ten teraz teściowej tę tłoczenie tłoczony tłusty to toruński
-    towarzystwie tradycja tradycyjny treściwy trochę tutaj tutejszy tuż twardy tworzą tworzy twój
-    tych tydzień tygrysi tylko tym typ typowy ubijany ubity ucierany uczta udekorowany ulubiony
-    ułożony unikalny uprawa ustach utarty uzupełnia uzupełniony używamy waga wam wariacja warstwa
-    warszawa warszawski warszawsku warto warzony was wasz według weekend weekendowy wewnątrz
-    wędzarni węgiel wieczorny wieczór wiedeński wiedeńsku wiejski wiele wielkanocny wielki
-    wielkopolski wielkość wierzch wierzchu wieś więc więcej większy wigilijny wiosenny wiórki
-    własny włochy wojskowy wolnego wolno wraz wspaniały wszyscy wszystkich wszystko wśród wujka
-    wybiegu wybierz wyborny wyboru wybór wybrany wyciskany wydanie wyjątkowy wykonany wykończony
-    wykwintny wyłącznie wymieszany wynos wypas wypełniony wyrabiany wyrafinowany wyrazisty wyrób
-    wyselekcjonowany wysmażony wysoki wyśmienicie wyśmienity wytrawny wytwarzany wzbogacony za
-    zachwyca zadowoli zagrodowy zakładu zakopiański zakwasie zalany zalewa zamknięty zamów
-    zamówienie zanurzony zapach zapewnia zapraszamy zarumieniony zaskakuje zaspokoi zawierający
-    zawijany zawinięty zawsze zbalansowany zbierany zbójnicki zdrowy zestaw zeszklony zewnątrz
-    ziarenka ziemi zimowy zł złocisty złotnicki złoty zmiksowany znajdziesz znakomity znany
-    zredukowany zrobiony zwieńczony zwijany zwłaszcza zwykły zza że żeby żeliwnej żeliwny żydowsku
-    żywy
+    aromatyczny aromatyzowany atlantycki australijski autentyczny autorski aż babci babciny babuni
+    bałtycki bardziej bardzo baru bawarsku baza bazie beczki belgijski beskidzki bestseller będą
+    będzie bieszczadzki bio blanszowany bogactwo bogaty boku bordowy box brazylijski brązowy brzegi
+    bukiet bukowym butelka być był całość cały cena ceniony charakter chcesz chilijski chłodny
+    chłopski chłopsku chrupie chrupkość chudy chwila ci ciągnący ciebie ciekawy ciemny cieniutko
+    cienki cienko ciesz cieszyński cię cięty cioci codziennie codzienny coś cudowny czas cząstki
+    często część czy czyli czysty ćwiartka ćwiartki daje danie dawką dawny dekoracja dekorowany
+    delektuj delikatnie delikatniejszy delikatnością delikatny delux deluxe dietetyczny dla długo
+    do-tego do-wyboru dobry dobrze dodając dodaje dodajemy dodatek dojrzały dojrzewający dokładnie
+    domowemu domu dopełnia dopełniając dopełniony doprawiony doskonały dostaniesz dostawa dowolny
+    drewno drobinki drobno drobny drylowany duet duński dusimy dym dymny dzbanek dziadka
+    dzieciństwo dziecka dzień dzięki dzisiaj dziś egzotyczny eko ekologiczny ekstra elegancki
+    energia esencja esencjonalny extra fan fantastyczny farmerski fermentowany filetowany filiżanka
+    filtrowany fioletowy firmowy fit flagowy flambirowany folii forma formowany gałązka gałka
+    garnek garnirowany garnuszku garść gatunek gazowany gdański gdy gdzie genialny gęsty gładki
+    głębia głęboki głód główka głównie gnieciony godzin goryczka goryczką gorzki gospodarstwo
+    gospodyni gość gotowy góralski górski góry górze gramatura gramów gratis grenlandzki gruby
+    gustu gwarantuje harmonia harmonijny historia hit hodowany hodowli holenderski ich idealny
+    ilości impreza inny inspirowany intensywny interpretacja irlandzki islandzki jak jako jakość
+    jasny jeden jedwabisty jedyny jego jej jesienny jest jeszcze jeśli jeziora jędrny już kamień
+    kamionce kandyzowany karafka karczmy karkonoski kaszubski kaszubsku kaszuby kaucja kawałki
+    każdy kiedy kieliszek kilka klarowany klasyczny klasyk kleisty klimat kochają kociewski
+    kociołek kolejny kolor kolorowy komponuje kompozycja koneser koniec konkretny konsystencja
+    kopiec kosteczki kostka kość kraj krakowski krakowsku kraków kresowy kręcony kroimy kropla
+    krótko kruchy kruszony kryje który kubek kubełek kucharz kuchni kuchnia kufel kujawski kultowy
+    kurpiowski kusi kwadratowy kwaskowy kwasowość kwiaty kwintesencja lany lasu lat lecz legendarny
+    lekki lekko lekkostrawny lekkość lepimy lepiony leśny letni leżakowany liofilizowany lisiecki
+    listek listki liście litewsku litr lokalny lokalu lubelski lubiany lubisz lux lwowsku łagodny
+    łamany łącki łączący łączy łąka łodyga łodygi łowicki łowiony łoże łódzki łupina łuskany łyżka
+    ma macerowany mają małopolski mamy maxi mazowiecki mazurski mazury metodą miasto midi miejsce
+    miesiąca miesięcy mieszanka mięciutki między miękki miks miłośnik minut miseczka miska mistrza
+    mix młody mnie mniejszy mocny modłę morski morza mój musisz muszla muszli myśliwsku nad nadając
+    nadaje nadzienie najbardziej najlepszy najsmaczniejszy najwyższy nam namoczony naprawdę nas
+    nasączony następnie nasyci nasz nasza natarty naturalny nazwa nich niebanalny niebieski nieco
+    niedziela niedzielny niefiltrowany niegazowany niej niemal nieoczywisty niepowtarzalny
+    niesamowity nietuzinkowy niewielki niezapomniany niezrównany niezwykły nim niski
+    niskokaloryczny niż norweski nowoczesny nowość nowozelandzki nowy nuta nutą nutką oba oberża
+    obfity obgotowany oblany obłędny obok obrany obsypany oczekiwania oczyszczony odcedzony
+    odchodzi oddzielnie odkryj odmiana odmiany odpowiedni odrobina odsłona odsmażany oferta oferuje
+    ogień ogniu ogromny ogród ogródka ok okazja około okrągły okruchy olbrzymi olchowym opakowanie
+    opalany oparty opolski oprószony orientalny orientalnych oryginalny orzeźwia orzeźwiający
+    osobno ostatni ostrość otoczony otrzymujesz otulony owinięty ozdobiony pachnący pachnie palony
+    pałeczki papierze parzony paseczki pasteryzowany pasuje patelnia patroszony peklowany pełen
+    pełny perfekcja perfekcyjny pergaminie pędy pieczemy piekarni pierwszy piękny pikanterii
+    pikantność plaster plasterki płaski płynny pobliski pobudza pochodzący pochodzenia pochodzi
+    początek poczuj podajemy podanie podawany podczas podgotowany podgrzany podhalański podhale
+    podkarpacki podkreśla podkreślając podkreślony podlasie podlaski podlewany podłużny
+    podniebienie podpiekany podstawowy pojedynczy pojemnik pokochasz pokrojony pokruszony pokryty
+    polany poleca polecamy polecany polewamy polski połączenie połączony połowu połówka pomorski
+    pomysł ponad ponadczasowy ponadto popisowy popularny poranny porcja porządny posiada posiekany
+    posiłek posmak posmarowany postny posypany posypujemy potem powoli powstaje poznański poznańsku
+    pożywny półsłodki półwytrawny prawdziwy prawie premium produkcja produkowany produkt promocja
+    proponujemy propozycja prosto prostota prosty proteinowy przecierany przed przekładany przekona
+    przełamany przełamuje przełożony przeniesie przenosi przepis przepyszny przetarty przez przy
+    przybrany przygotowany przygotowujemy przygotowywany przyjaciele przyjemność przykryty
+    przypadnie przypomina przyprawiony przyprószony przyrumieniony przyrządzamy przyrządzony
+    przywołuje pucharek pucharku pudełko pulchny puszka puszysty pył pyszny radość ranka rano raz
+    razem receptura redukcja regionalny regionu rekomendujemy restauracja rewelacyjny ręcznie
+    robiła robimy robiony rodzaj rodzimy rodzina rodzinny roku rondelku rozbijany rozbity
+    rozdrobniony rozgrzeje rozgrzewa rozgrzewający rozkoszuj rozmiar rozpływa rozpływający
+    roztopiony równowaga różny różowy różyczki rumiany ruszcie ruszt rzadki rzemieślniczy rześki
+    rzym rzymski sad sam sama same samego samym sandomierski są sądecki schłodzony selekcja
+    selekcjonowany serwowany serwujemy sezon sezonowy się skąpany skład składający składnik
+    skomponowany skomponuj skorupie skosztować skosztuj skórą skórce skórka skórką skóry skropiony
+    skusi słodycz słodzony słoik słoneczny słupki słynny smaczny smak smakowicie smakowity smakuje
+    sobie soczystość soczysty soczyście solidny sparzony specjalny spieniony spiżarni spod spory
+    sposób sprawdzony sprawia sprawiają sprężysty spróbować spróbuj srebrny standardowy staranny
+    staropolski starty stary stawia stawu stoliku stół studenta stworzony styl subtelny sudecki
+    suwalski swoim swojej swój sycący sypki szary szczególnie szczypta szklanka szkło szkocki
+    szlachetny szpikowany sztandarowy sztućce szwajcarski szwedzki szybki śląski średni średnica
+    środek środku świat świąteczny świetny świeżość święta świętokrzyski ta tacka tacy tak talerz
+    tatrzański tą te tego tej tekstura temperatura temu ten teraz tę tłoczenie tłoczony tłusty
+    tłuszcz tłuszczu to toruński towarzystwie tradycja tradycyjny treściwy trochę tutaj tutejszy
+    tuż twardy twojego tworzą tworząc tworzy twój tych tydzień tygodni tygrysi tylko tym typ typowy
+    ubijany ubity ucierany udekorowany uformowany układamy ulepiony ulubiony ułożony unikalny
+    uprawa uprzednio ustach utarty uwielbiają uwielbiany uzupełnia uzupełniony używamy waga
+    wałkowany wam wariacja warmiński warstwa warszawa warszawski warszawsku warto warzony was wasz
+    waszych wcześniej według weekend weekendowy wewnątrz wędzarni węgiel wieczorny wieczór
+    wiedeński wiedeńsku wiejski wiele wielkanocny wielki wielkopolski wielkość wierzch wierzchu
+    wieś więc więcej większy wigilijny wiosenny wiórki własny włochy wnętrze wnętrzu wojskowy
+    wolnego wolniutko wolno wraz wrocławski wspaniały wszyscy wszystkich wszystkim wszystko wśród
+    wujka wybiegu wybierasz wybierz wyborny wyboru wybór wybrany wyciskany wydanie wyfiletowany
+    wyjątkowy wykonany wykończony wykwintny wyłącznie wymieszany wynos wypas wypełniony wypiekamy
+    wyrabiany wyrafinowany wyrazistość wyrazisty wyrośnięty wyrób wyselekcjonowany wysmażony wysoki
+    wysokobiałkowy wyśmienicie wyśmienity wytrawny wytwarzany wzbogacony xl xxl za zachwyca
+    zadowoli zagrodowy zakładu zakopiański zakwasie zalany zalewa zamawiasz zamknięty zamów
+    zamówienie zanurzony zapach zapewnia zapraszamy zarumieniony zaskakuje zaskoczy zaspokoi
+    zatopiony zawierający zawijany zawinięty zawsze ząbek ząbki zbalansowany zbierany zblendowany
+    zdrowy zestaw zeszklony zewnątrz ziarenka ziemi zimowy zł złocisty złotnicki złoty złożony
+    zmielony zmiksowany znajdziesz znakomity znany zredukowany zrobiony zrolowany zwarty zwieńczony
+    zwijany zwłaszcza zwykły zza żarze że żeby żeliwie żeliwnej żeliwny żydowsku żywiecki żywy
