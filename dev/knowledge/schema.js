@@ -95,10 +95,12 @@ export const wordsSchema = (senses) =>
       .array(z.strictObject({ suffixes: affixes, endings: z.string(), bases: z.string() }))
       .optional(),
     prefixes: affixes,
+    links: affixes,
     abbreviations: affixes,
     elided: affixes,
     shortestStem: z.int().positive().optional(),
     respell: z.record(z.string(), z.string()).optional(),
+    variants: z.record(z.string(), z.string()).optional(),
     compounds: z
       .strictObject({ joints: affixes, dropped: affixes, short: affixes, tails: affixes })
       .optional(),

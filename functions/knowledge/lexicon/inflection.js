@@ -4,6 +4,26 @@ import { fold, spell } from '../text/fold.js';
 const SHORTEST_STEM = 3;
 const SHORTEST_GUESSED_STEM = 6;
 const MOST_GUESSES = 4;
+/** With fewer letters left, two spellings meet by chance. */
+const SHORTEST_OUTLINE = 4;
+
+/**
+ * Finds the listed word that differs from another only as a language's `variants` allow. Borrowed
+ * words have no settled spelling in Hebrew, Arabic or Hindi: "קלמרי" is also "קאלאמארי".
+ */
+function createVariantFinder(variants, isExact) {
+  const rules = Object.entries(variants).map(([from, to]) => [new RegExp(from, 'gm'), to]);
+  const outlineOf = (text) => rules.reduce((so, rule) => so.replace(...rule), text);
+  const byOutline = memoize((known) => {
+    const words = [...known].filter((word) => !isExact(word)).reverse();
+    const outlines = outlineOf(words.join('\n')).split('\n');
+    return new Map(outlines.map((outline, i) => [outline, words[i]]));
+  });
+  return (word, known) => {
+    const outline = outlineOf(word);
+    return outline.length >= SHORTEST_OUTLINE ? byOutline(known).get(outline) : undefined;
+  };
+}
 
 /** The ways in which each language bends its words, read from its file in data/words. */
 export function createGrammar(wordsOf) {
@@ -16,7 +36,9 @@ export function createGrammar(wordsOf) {
     const {
       inflection = [],
       prefixes,
+      links,
       respell = {},
+      variants,
       compounds,
       shortestStem,
       words,
@@ -29,14 +51,18 @@ export function createGrammar(wordsOf) {
         ]);
       }
     }
+    // An unknown food must not pass for a word that says nothing.
+    const idle = new Set(variants && list(words.filler));
     return {
       basesByEnding,
       longestEnding: Math.max(0, ...[...basesByEnding.keys()].map(({ length }) => length)),
       shortestStem: shortestStem ?? SHORTEST_STEM,
       prefixes: prefixes ? list(prefixes) : [],
+      links: links ? list(links) : [],
       // "Without" takes no ending: Polish "bezą" is meringue, and no form of "bez".
       unbent: new Set(list(words.without)),
       respell: Object.entries(respell),
+      variantOf: variants && createVariantFinder(variants, (word) => idle.has(word)),
       compounds: compounds && {
         joints: list(compounds.joints),
         dropped: list(compounds.dropped),
@@ -75,6 +101,8 @@ export function createGrammar(wordsOf) {
       base !== word && known.has(base) && !found.includes(base) && found.push(base);
     forms.forEach(keep);
     for (const form of forms) basesOf(form, grammar, shortestStem).forEach(keep);
+    if (grammar.variantOf && found.length === 0 && known.size > 0 && !known.has(word))
+      forms.map((form) => grammar.variantOf(form, known)).forEach(keep);
     return found;
   }
 
@@ -83,6 +111,15 @@ export function createGrammar(wordsOf) {
     basesOf(word, grammarOf(lang, script), SHORTEST_GUESSED_STEM)
       .filter((base) => !base.startsWith(word))
       .slice(0, MOST_GUESSES);
+
+  /** Cuts a word into its link and the rest: Hebrew and Arabic write "and" with no space. */
+  function cutLink({ text, script }, lang) {
+    const { links, shortestStem } = grammarOf(lang, script);
+    const link = links.find((letters) => text.startsWith(letters));
+    if (!link || text.length - link.length < shortestStem) return undefined;
+    const asToken = (piece) => ({ text: piece, key: fold(piece, script), script });
+    return [link, text.slice(link.length)].map(asToken);
+  }
 
   const abbreviationsOf = memoize((lang) => {
     const words = wordsOf(lang).abbreviations?.split(/\s+/) ?? [];
@@ -106,6 +143,7 @@ export function createGrammar(wordsOf) {
     writeOut,
     baseForms,
     likelyBases,
+    cutLink,
     compoundsOf: (lang, script) => grammarOf(lang, script).compounds,
   };
 }

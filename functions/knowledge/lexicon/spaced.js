@@ -77,15 +77,18 @@ export function createSpacedReader(sources) {
       const longer = [];
       for (const start of begun) {
         for (const next of words[at].forms) {
-          if (start.lang && next.lang && start.lang !== next.lang) continue;
+          if (next.link || (start.lang && next.lang && start.lang !== next.lang)) continue;
+          const { link } = start;
           const form = start.form + next.form;
           const lang = start.lang ?? next.lang;
           const cost = start.cost + next.cost;
-          if (openings.has(form)) longer.push({ form, lang, cost });
+          if (openings.has(form)) longer.push({ form, lang, cost, link });
           if (!terms.has(form)) continue;
           const word = { text, key: form, script, lang, words: at - from + 1, asSpaced };
           const term = readPhrase(word, context);
-          if (term) steps.push({ to: at + 1, terms: [term], cost: COST.term + cost + term.cost });
+          if (!term) continue;
+          const found = link ? [link, term] : [term];
+          steps.push({ to: at + 1, terms: found, cost: COST.term + cost + term.cost });
         }
       }
       begun = longer;

@@ -149,17 +149,32 @@ export function createWordReader(sources) {
     return slips.map((slip) => ({ ...slip, lang, cost: COST.misspelt }));
   }
 
+  /**
+   * A word whose first letter is an "and" or a "with". The forms of the rest keep that `link`, so
+   * they begin a name but never continue one: حليب ولوز is milk and almonds, and no almond milk.
+   */
+  function readLinked(token, lang, context) {
+    const cut = lang && grammar.cutLink(token, lang);
+    if (!cut) return undefined;
+    const [{ term: link }, { forms, term }] = cut.map((piece) => readListed(piece, context));
+    return {
+      forms: forms.map(({ form, cost }) => ({ form, lang, link, cost: cost + COST.inflected })),
+      terms: term && [link, term],
+      cost: term ? COST.term + COST.inflected + term.cost : Infinity,
+    };
+  }
+
   /** One word alone: its `terms`, and the `forms` under which it may be part of a longer term. */
   const readWord = memoize((_, token, context) => {
     const { forms, term } = readListed(token, context);
-    if (term) return { forms, terms: [term], cost: COST.term + term.cost };
     const near = nearLanguages(token.script, context);
+    const linked = term?.cost !== 0 && readLinked(token, near[0], context);
+    const cost = term ? COST.term + term.cost : COST.unknown;
+    if (linked) forms.push(...linked.forms);
+    if (linked && linked.cost <= cost) return { ...linked, forms };
+    if (term) return { forms, terms: [term], cost };
     const slips = near.flatMap((lang) => slipsIn(token, lang));
-    return {
-      forms: [...forms, ...slips],
-      terms: readUnlisted(token, near, slips, context),
-      cost: COST.unknown,
-    };
+    return { forms: [...forms, ...slips], terms: readUnlisted(token, near, slips, context), cost };
   });
 
   return {

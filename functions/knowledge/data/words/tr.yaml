@@ -62,11 +62,12 @@ inflection:
     endings: mis ir en an erek arak ip dirilmis dirilen dirilan
     bases: '-'
 shortestStem: 2
+abbreviations: kaş.arlı zeyt.inyağlı por.siyon pors.iyon ızg.ara pat.ates kıy.malı
 words:
-  with: üzerine üstü yatağında
+  with: üzerine üstü yatağında eşlik-eden
   and: ve ile
   or: veya ya-da yada
-  served with: yanında eşliğinde
+  served with: yanında eşliğinde beraberinde birlikte-servis
   contains: alerjen alerjenler içerir
   may contain: eser-miktarda
   add: ekstra ilave eklenebilir ekletebilirsiniz ekleyebilirsiniz
@@ -82,7 +83,9 @@ words:
   vague: >-
     günün gizli sürpriz sır sırrı gizemli rüya değişen kral kraliçe yıldız taç şah aşk tutku
     mutluluk şaheser başyapıt şölen ziyafet esinti rüzgar serüven yiğit bekri efendi hacı zirve
-    bereket bayram davet parti akşam avrupa asya amerika afrika uzakdoğu meksika antik
+    bereket bayram davet parti akşam avrupa asya amerika afrika uzakdoğu meksika antik şımarık
+    çılgın efsanesi fırtına volkan yanardağ canavar ejderha korsan kovboy şövalye prens masal büyü
+    sihirli cennet hayal fantezi senfoni karnaval festival gökkuşağı
   vegetarian: vejetaryen vejeteryan etsiz
   mock: bitkisel
   gluten-free: glutensiz unsuz
@@ -91,27 +94,27 @@ words:
   sugar-free: şekersiz
   alcohol-free: alkolsüz
   halal: helal
-  fried: kızarmış kızartma kızartılmış tava kızartılır kızartılan
-  pan-fried: sahanda tavada sacda
+  fried: kızarmış kızartma kızartılmış tava kızartılır kızartılan fritözde
+  pan-fried: sahanda tavada sacda mühürlü döküm-tavada
   sautéed: sote sotelenmiş sotelenir sotelenen
   grilled: >-
     ızgara mangal kömürde ızgarada közde ocakbaşı odun-ateşinde mangalda ızgaralanmış
     kömür-ateşinde meşe-kömüründe
   baked: fırın fırınlanmış kiremitte kiremit çömlekte
   roasted: közlenmiş köz kavrulmuş kavrulur kavrulan közlenen közleme
-  steamed: buharda buğulama
+  steamed: buharda buğulama buğuda
   boiled: haşlanmış haşlama
   poached: poşe
   smoked: füme tütsülenmiş isli tütsülü
   raw: çiğ
   breaded: pane panelenmiş
   crispy: çıtır kıtır gevrek
-  gratinated: graten
+  gratinated: graten gratine ograten
   creamy: kremalı kremsi kremamsı
   stuffed: dolgulu
-  glazed: glaze
-  marinated: marine marin terbiyelenmiş
-  caramelised: karamelize
+  glazed: glaze sırlanmış
+  marinated: marine marin terbiyelenmiş marinasyon marinasyonlu
+  caramelised: karamelize karamelleştirilmiş
   mashed: püre
   pickled: salamura
   salted: tuzlu
@@ -126,7 +129,7 @@ words:
   homemade: ev-yapımı
   mixed: karışık
   sliced: dilim dilimlenmiş
-  shredded: rendelenmiş tiftik
+  shredded: rendelenmiş tiftik rende didik
   minced: kıyılmış doğranmış
   diced: küp
   red: kırmızı kırımızı
@@ -174,7 +177,7 @@ words:
   battered: bulanmış unlanmış
   triple: üç-katlı
   deep-fried: derin-yağda kızgın-yağda
-  braised: ağır-ateşte konfi
+  braised: ağır-ateşte konfi kısık-ateşte
   bites: lokmalık
   seven: yedi
   eight: sekiz
@@ -184,130 +187,181 @@ words:
   toasted: tostlanmış
   hedge: ayrıca
   kilograms: kilogram
+  choice of: seçiminizle
+  stir-fried: wokta vokta
+  ten: on-adet
+  twelve: düzine
   filler: >-
-    abla acısız açan açar açıcı açık açılan ad ada adapazarı adeta adı adıyaman adlandırılmış afyon
-    ağa ağır ağırlık ağızda ağrı ahenk ahşap ait akçaabat akdeniz akhisar akıcı akışkan akmış
-    aksaray alaca alaçatı alanya alev alınmış alman almış alt altın ama amasya amca an anadolu
-    anamur ancak anda anılmış anında ankara anlam anne anneanne antakya antalya antep antioksidan
-    arada aralık aramış arası araya ardahan ardından arındırılmış armoni arnavut aroma
-    aromalandırılmış aromalı aromatik artık artvin asılmış asırlık asil asitli asitsiz aslında
-    aşama aşçı aşıkları ata ateş ateşi ateşinde avanos avantajlı avcı avlanmış avuç ay aydın
-    ayıklanmış aylık aynı ayrı ayrılmış ayvalık azar azıcık babaanne bafra bağ bağımlılık
-    bağışıklık bahar baharatlandırılmış baharatlanmış bahçe bahçesi bahçıvan bakır balıkçı
-    balıkesir balkan bardak bartın basınç basit baskın bastırılmış başına başka başlamanın başlamış
-    başlayın batı batırılmış batman bayburt bayılacaksınız bazı bazlı beğenilmiş beklemiş
-    bekletilmiş belçika belirgin belirli belli bembeyaz ben benim benzersiz beraber bereketli
-    bergama beslenmiş besleyici bey beykoz beyoğlu beypazarı bıçak bırakan bırakır bırakmış biçim
-    bile bilecik bilinen bilinir bilinmiş bingöl bir biraz birbirinden birebir birecik birer
-    bireysel birisi birkaç birleşen birleşimi birleşmiş birleştiği birleştirmiş birlikte
-    birlikteliği bitirmiş bitlis bitmeyen biz bize bizim bodrum boğaz boğaziçi bol bolca bolu
-    borcamda bordo boşnak boy boyu boyunca bozcaada bölge bölünmüş brezilya bu buçuk bugün buhar
-    buketi bulanık bulmuş bulunmuş buluşan buluşması buluşmuş buluştuğu buluşturmuş buna bunlar
-    bunu burada burdur bursa buruk buz-gibi büfe bütün büyükanne büyüklük büyülemiş büyüleyici cam
-    canlandırmış canlı canlılık cazip cezve cl cm coğrafi cömert cuma cumartesi cunda çabuk
-    çalkalanmış çanakkale çarşamba çarşı çatlak çatlatan çekilmiş çekirdeksiz çekmiş çektirilmiş
-    çengelköy çerkez çeşit çeşitli çeşme çeşnilendirilmiş çeşnili çevresinde çevrilmiş çıkar
-    çıkarılmış çıkarın çıkmış çırpılmış çıtırlık çiçek çift çiftçi çifte çiftlik çoban çocukluk çok
-    çorum çömlek çözüm çünkü dağ dağılan dağılmayan daha daha-fazla dahil daima dair dakika
-    daldırmış dalı damak damaklarda damıtılmış damla danimarka dans datça davetkar dede değişik
-    değişmeyen demet demirde demiş demleme demlenmiş demli demlik denemiş deneyim deneyin denge
-    dengelemiş dengelenmiş dengeli deniz deposu derece derisiz devam dibinde didiklenmiş didilmiş
-    diğer dik dikkat dilediğiniz dilerseniz dinç dinlendirilmiş dinlendirme dinlendirmiş dinlenmiş
-    diri diş diyarbakır diye diyenler diyenlere diyet dizilmiş dk doğa doğal doğu doğum doku
-    dokunuş dokusu dolayı doldurularak doldurulmuş dolgun dolmalık dolu dolu-dolu dondurulmuş doruk
-    dostu doyamayacağınız doyum doyumsuz doyuran doyurmuş doyurucu dökülmüş döküm dönem dönüşmüş
-    dönüştürülmüş dörtlü dövülmüş dumanı dumanlı dükkan dünya düşkünleri düşük düşünmüş düz düzce
-    ebat ebruli eden eder ederiz edilen edilir edilmektedir edilmiş edin edirne edremit efsane
-    efsanevi ege egzotik eğlenceli ek eklemiş eklenerek eklenir eklenmiş eko ekonomik ekspres
-    ekşimsi el el-açması el-emeği elazığ elbette elde elde-edilen eli elle eminönü en ender enerji
-    enfes epey erimiş erir eritilmiş eriyen erken erzincan erzurum esas esaslı esinlenmiş eski
-    eskimeyen eskişehir esmer esnaf esnasında eşit eşlik eşlikçi eşsiz etiyopya etki etkileyici
-    etmiş etrafında ettiği ettiğimiz ev evde eve ezilmiş fakat fark farklı favori faydalı fazla
-    fazlaca ferah ferahlatıcı ferahlatmış ferahlık fermente fethiye fıçı fırıncı fırsat file filtre
-    filtrelenmiş filtresiz fincan finike fit fiyat fiyatı fiyonk foça folyo form format formül
-    fransız galata garson gayet gaziantep gazlı gazsız gece geçer geçirilmiş geçmiş gelen gelenek
-    geleneksel gelin gelir geliştirilmiş gelmiş gemlik genç gene genel genellikle geniş gerçek
-    gerektirir getirilmiş getirir gezdirilmiş gibi giresun girit göbek göçmen gökçeada göl göre
-    görenek görkemli görsel görünüm gösterişli götürmüş gövde gövdeli gözde gr gramaj granül
-    guatemala gurme güçlü gümüşhane gün gündüz güne güney güneydoğu günlük günü güzel hacimli hafif
-    hafifçe hafiflik hafta hafta-içi hafta-sonu haftasonu hakiki hakkari hal hala halde hali haline
-    hamsiköy hanım harçlı harika harman harmanlanmış has hasat hatay hatıra hatırlatmış hatta
-    havadar hayran haz hazır hazırlama hazırlamış hazırlanan hazırlanarak hazırlanır
-    hazırlanmaktadır hazırlanmış hediye hem hemen henüz hep hepsi her her-lokmada her-lokmasında
-    hergün herhangi herkes hesaplı heyecan hızlı hızlıca hiç hijyenik hikaye his hissedebilirsiniz
-    hissetmiş hissettirmiş hitap hizmet hollanda hoş huzur hünkar ığdır ısı ısırık ısıtılmış
-    ısıtmış ıslatılmış iç içeren içerik içerisinde içilmiş içim içimli için içinde içindir içine
-    iddia iddialı ideal iftar ihtiyaç ikili ikindi ikişer ikonik ikram ilçe ile-servis ilk
-    ilk-lokmada ilkbahar imza inanılmaz ince incecik incelik inceltilmiş inci indirim indirimli
-    inegöl ingiliz ipeksi iri ise isim iskoç ismi ispanyol isparta istanbul istediğiniz isteğe
-    isteğinize istemiş isteyen isveç isviçre işaretli işlenmiş iştah işte ithal itibaren iyi iyice
-    izmir izmit kabarık kabuğunda kabuk kabuklu kabuksuz kadar kadeh kadıköy kadife kadifemsi kafe
-    kafein kafeinli kafeinsiz kafkas kağıt kağıtta kahramanmaraş kahvaltılık kahverengi kalıbında
-    kalın kalınlık kalır kalite kaliteli kalmış kampanya kangal kanlıca kap kapadokya kapalı
-    kara-fırın karabük karadeniz karaf karaköy karakter karaman karışım karışımı karıştırılarak
-    karıştırılmış kars karton kasaba kasap kase kâse kastamonu kaşık kat katan katar katı katkı
-    katkısız katlanmış katlı katman katmış kattığı kavanoz kaya kaynak kaynama kaynamış kaynatılmış
-    kayseri kazan kazandırmış kazanır kazanmış kazdağı kdv kebapçı kemik kemikli kemiksiz kenar
-    kendi kendine kenya kepçe kesilmiş kesim kesinlikle keskin kesme kesmiş keşfedin keşfetmiş
-    keyfi keyfini keyif keyifli kıbrıs kılçık kılçıksız kılmış kıpkırmızı kırık kırılmış kırk
-    kırklareli kırma kırşehir kısa kısık kış-ayları kış-günleri kışlık kıvam kıvama kıvamında
-    kıvrılmış kıyı kızgın kızıl kilis kilo kilo-işi kiloluk kimi kireçte kişi kişisel klasiği
-    klasik klasikleşmiş kocaeli kocaman kokulu kokusu kolay kolombiya kombin kombinasyon kompleks
-    konsantre konsept konuk konulmuş konya kor korumuş korunmuş koruyucu kova koyu kök köken
-    kökenli köklü kökü kömür köpüğü köpük köpüklü köpürtülmüş körpe köy köylü kriz kullanılan
-    kullanılarak kullanılır kullanmış kupa kusursuz kuşak kuşu kutlama kutu kuvvetli kuyu kuzey
-    kuzine kültür kürdan kütahya laktozsuz leziz lezzet lezzete lezzeti lezzetlendirilmiş
-    lezzetlendirmiş lezzetlenmiş lezzetli li lif lifli lik lira litre lokanta lokum-gibi lt lu luk
-    lüks lütfen lüx madde maden mahalle maharet makine malatya malzeme manisa maraş maraş-usulü
-    mardin marka marmara marmaris masa masmavi maşrapa mavi mayalanmış mayasız mayhoş mega mekan
-    memleket mengen menşei meraklıları mersin meşe meşhur metal metre metrelik mevcut mevsim
-    mevsimlik mevsimsel meyvemsi mezopotamya miktar miktarı milas mililitre mineral mini minik
-    miras mis mis-gibi misafir misket ml model modern mola mor muğla muhteşem muş mutfağı mutfak
-    mutlaka mutlu mühürlenmiş mükemmel müşteri müthiş nadide nadir nar-gibi nedeniyle nefaset nefis
-    nehir nesil neşeli nevşehir nın niğde nin nine normal norveç nostaljik nota notalı numara
-    nurdağ o ocak odun olabilir olağanüstü olan olarak olduğu oldukça olgun olgunlaşmış
-    olgunlaştırılmış olmaz olmazsa-olmaz olmuş olsun olta olun olup olur oluşan oluşmuş oluşturmuş
-    oluşturun ona onlar onu onun oran ordu organik organizasyon orijinal orman orta ortadoğu
-    ortaköy ortalama ortam osmaniye osmanlı otantik oturtulmuş ova ovulmuş ödemiş ödüllü öğle öğlen
-    öğün öğütülmüş ölçü ön önce öne önerilir önerisi önermiş örnek öyle öz özdeşleşmiş özel özellik
-    özellikle özen özenle özenli özgü özgün özlem özlemiş padişah paket pamuk papatya parçacıkları
-    parçacıklı parçalanmış parlak pastane pastörize paşa paylaşımlık paylaşmış pazar pazartesi pek
-    pembe perşembe pişen pişer pişirilen pişirilerek pişirilip pişirilir pişirilmiş pişirme
-    pişirmiş pişmiş pofuduk popüler porselen porsiyon porsiyonluk porsiyonu pratik prenses
-    probiyotik profil pürüzsüz rağmen rahatlatmış ramazan reçete rendesi rengarenk rengi renk
-    renkli restoran reyon ritüel rize ruh ruhlu rumeli rustik saat saatlerce saatlik sabah sac sade
-    sadece sadelik sadık saf safranbolu sağlamış sağlar sağlayan sağlık sağlıklı sahan sahil sahip
-    sahur sakarya saklanmış salı salkım samsun sanat sanki santim sap sarar saray sarılarak sarılı
-    sarılmış sarıyer sarmış satan satılan satır sayesinde seçeceğiniz seçilmiş seçim seçiminize
-    seçin seçiniz seçki seçkin seçme seçtiğiniz selanik semaver sembol sen seri serin serinletici
-    serinletmiş serinlik serpilmiş serpiştirilmiş sert servis sevene sevenler severler sevgi
-    sevilen sevmiş seylan seyreltilmiş sezon sıcacık sıcaklık sıkılmış sıkma sımsıcak sınırsız
-    sıra-dışı sıradışı sızma siirt silifke simge sindirim sinop sipariş sipariş-üzerine sivas sivri
-    siz size sizin sofra sofraların soğutulmuş sokak son sonbahar sonra sonucu sonunda sosyete
-    soyulmuş special spesiyal spesiyali sporcu standart stil stok sultan sultanahmet sulu sunan
-    sunar sunmuş sunulan sunulmaktadır sunulur sunum susurluk sünger süper sürahi süre süreci
-    süresi sürülmüş süslemiş süslenmiş süzme süzülmüş şahane şanlıurfa şapka şaşırtıcı şef şefin
-    şehir şehzade şekil şekilde şekillendirilmiş şekilli şeklinde şenlendirmiş şey şık şımartmış
-    şırnak şifa şifalı şipşak şişe şu şube taban tabanı tabii taçlandırmış taçlanmış tada
-    tadabilirsiniz tadı tadım tadımlık tadın tadında tahta takviye tam tamamen tamamlamış
-    tamamlanmış tamamlar tane tanınır tanınmış taptaze tarafından tarif tarifi tarih tarihi tarla
-    tarsus tarz tarzı tasarlanmış taş taş-fırın taş-fırında taşımış taşır tat tatlandırılmış
-    tatlanmış tatlar tatlımsı tatmış tatmin tavla tavsiye tazelemiş tazelik tek tek-lokmada tekil
-    tekirdağ tekli teknik tekrar tel-tel telve temel temelli temiz temizlenmiş tencere tepesinde
-    tepsi tercih tercihe tercihinize tescillenmiş tescilli teyze tezgah tık tıpkı tiftiklenmiş tip
-    tire titizlik tl tok tokat ton top topkapı toplam toplanmış toprak toz trabzon trakya trend
-    tropik tropikal tunceli turfanda turuncu tutam tutkun tutkunları tutulmuş tuzsuz tüketilen tüm
-    tür türkiye ufacık ufak ufalanmış uludağ unutamayacağınız unutulmaz urfa-usulü urla usta
-    usta-işi ustaca ustalık ustanın usul usulca usulü uşak uyarlama uyarlanmış uygun uyum uyumu
-    uzamış uzanmış uzun uzunluk ücret ücretli ücretsiz üçgen üçlü ülke ünlü üretilmiş üretim ürgüp
-    ürün üsküdar üsküp üst üstelik üstünde üzeri üzerinde vadi vakfıkebir vali van var vardır
-    vazgeçemeyeceğiniz vazgeçilmez veren verilen verilmiş vermiş veyahut vitamin vitrin yaban
-    yağsız yakalanmış yakışmış yaklaşık yalın yalova yanı yanına yanlarında yansıtır yansıtmış
-    yapar yapay yapı yapılan yapılır yapılmış yapım yapmış yaprağı yaprakları yararlı yaratmış
-    yarısı yasemin yaş yaşamış yaşatır yaşatmış yaşayın yatak yatırılmış yavaş yavaşça yayık
-    yayılmış yayla yaz yazlık yedirilmiş yemek yemen yemyeşil yeni yenilmiş yenmiş yerel yerken
-    yerleştirilmiş yerli yeteri yeterli yetişmiş yetiştirilmiş yıkanmış yıl yılbaşı yıllandırılmış
-    yıllandırma yıllanmış yıllık yine yoğrulan yoğrulmuş yoğun yoğunluk yok yolculuk yolu yorum
-    yorumlanmış yozgat yöntem yöre yöresel yörük yudum yumuşacık yumuşak yumuşaklık yumuşatılmış
-    yurt yuvarlak yüksek yüzey yüzyıl zaman zar zarif zaten zengin zenginleşmiş zenginleştirilen
-    zenginleştirilmiş zevk zırh zırhta zinde zindelik zonguldak
+    abla acaba acıkmış acısız açan açar açıcı açık açılan açmış ad ada adapazarı adeta adı adım
+    adıyaman adlandırılmış afyon ağa ağır ağırlık ağız ağızda ağrı ahali ahenk ahşap ait akçaabat
+    akdeniz akhisar akıcı akıl akışkan akmış aksaray alaca alaçatı alanya alev alınmış alışılmış
+    alışkanlık alışmış alman almış alt altın ama amaç amasya ambalaj amca an ana anadolu anamur
+    ancak anda anılmış anında ankara anlam anlamış anlatmış anne anneanne antakya antalya antep
+    antioksidan ara arada aralık aramış arası araya ardahan ardından arındırılmış arka arkadaş
+    armoni arnavut aroma aromalandırılmış aromalı aromatik artık artırmış artmış arttırmış artvin
+    arzu asılmış asırlık asil asitli asitsiz asla aslında aşama aşçı aşıkları aşırı aşmış ata ateş
+    ateşi ateşinde atmış atmosfer avanos avantajlı avcı avlanmış avuç ay ayar ayarlamış aydın
+    ayıklanmış ayırmış aylık aynı ayrı ayrıcalık ayrılmış ayrıntı ayvalık az-pişmiş azaltmış azar
+    azıcık babaanne bafra bağ bağımlılık bağışıklık bağlamış bahane bahar baharatlandırılmış
+    baharatlanmış baharatsız bahçe bahçesi bahçıvan bakım bakır bakmış balıkçı balıkesir balkan
+    bambaşka bardak barındırmış bartın basınç basit baskın basmış bastırılmış baş başarı başarmış
+    başına başka başlamanın başlamış başlatmış başlayın başlıca başrol baştan batı batırılmış
+    batman bayağı bayburt bayılacaksınız bayılmış bazen bazı bazlı beden beğeni beğenilmiş beğenmiş
+    beklemiş bekletilmiş belçika belirgin belirlemiş belirli belirtmiş belki belli bembeyaz ben
+    benim benzemiş benzer benzersiz beraber bereketli bergama beri beslemiş beslenme beslenmiş
+    besleyici bey beykoz beyoğlu beypazarı bezenmiş bıçak bırakan bırakır bırakmış bibersiz biçim
+    bildirmiş bile bilecik bileşen bilgi bilinen bilinir bilinmiş bilmiş bin bingöl binlerce bir
+    biraz birbirinden birçok birebir birecik birer bireysel birinci birisi birkaç birleşen
+    birleşimi birleşmiş birleştiği birleştirmiş birlik birlikte birlikteliği bitirmiş bitiş bitlis
+    bitmeyen bitmiş biz bize bizim bizzat bodrum boğaz boğaziçi bol bolca bolu borcamda bordo
+    boşnak boy boyamış boyu boyunca boyut bozcaada bozmuş bölge bölüm bölünmüş böylece brezilya bu
+    buçuk bugün buhar buketi bulanık bulmuş bulundurmuş bulunmuş buluşan buluşması buluşmuş
+    buluştuğu buluşturmuş buna bunlar bunu burada buram burdur bursa buruk buruşuk buz-gibi buzsuz
+    büfe bünye bürünmüş bütün bütünleşmiş büyükanne büyüklük büyülemiş büyüleyici büyümüş cam
+    canlandırmış canlanmış canlı canlılık cazip cesur cezve ciddi civar cl cm coğrafi coşturmuş
+    cömert cuma cumartesi cunda cümbüş çabuk çağ çağdaş çağırmış çalışmış çalkalanmış çalmış
+    çanakkale çapında çarpıcı çarşamba çarşı çatlak çatlatan çekilmiş çekirdeksiz çekmiş
+    çektirilmiş çengelköy çerkez çeşit çeşitli çeşitlilik çeşme çeşnilendirilmiş çeşnili çevirmiş
+    çevre çevrelemiş çevresinde çevrilmiş çıkar çıkarılmış çıkarın çıkarmış çıkış çıkmış çırpılmış
+    çırpmış çıtırlık çiçek çift çiftçi çifte çiftlik çizgi çoban çocukluk çok çorum çömlek çözüm
+    çünkü dağ dağılan dağılmayan dağıtmış daha daha-fazla dahil daima daimi dair dakika daldırmış
+    dalı dalmış damak damaklarda damıtılmış damla damlatmış danimarka dans datça davetkar
+    dayanılmaz dayanmış dede defa değer değerli değişik değişim değişmeyen değişmiş değiştirmiş
+    demet demirde demiş demleme demlemiş demlenmiş demli demlik denemiş deneyim deneyin denge
+    dengelemiş dengelenmiş dengeli deniz denli deposu derece derin derinlik derisiz dert destek
+    detay devam devir dibinde didiklenmiş didilmiş diğer dik dikkat dilediğiniz dilek dilemiş
+    dilerseniz dinç dinlemiş dinlendirilmiş dinlendirme dinlendirmiş dinlenmiş diri diş diyar
+    diyarbakır diye diyenler diyenlere diyet dizilmiş dizmiş dk doğa doğal doğallık doğmuş doğramış
+    doğru doğrudan doğu doğum doku dokunmuş dokunuş dokusu dolap dolayı doldurmuş doldurularak
+    doldurulmuş dolgun dolmalık dolmuş dolu dolu-dolu domatessiz donatmış dondurulmuş donmuş doruk
+    dost dostu doyamayacağınız doyasıya doymuş doyum doyumsuz doyuran doyurmuş doyurucu doyuruculuk
+    dökmüş dökülmüş döküm döndürmüş dönem dönmüş dönüşmüş dönüştürülmüş dörtlü dövmüş dövülmüş
+    dumanı dumanlı durak durmuş duygu duymuş dükkan dünden dünya düşkünleri düşmüş düşük düşünmüş
+    düz düzce düzen düzenlemiş düzenli ebat ebruli eden eder ederiz edilen edilir edilmektedir
+    edilmiş edin edirne edremit efsane efsanevi ege egzotik eğlence eğlenceli ek eklemiş eklenerek
+    eklenir eklenmiş ekmeksiz eko ekonomik eksik eksiksiz ekspres ekşimsi el el-açması el-emeği
+    elazığ elbette elde elde-edilen eli elle emek emin eminönü emmiş emsalsiz en ender endüstriyel
+    enerji enerjik enfes enteresan epey erimiş erir eritilmiş eritmiş eriyen erken erzincan erzurum
+    esas esaslı esinlenmiş eski eskimeyen eskişehir esmer esmiş esnaf esnasında eş eşit eşleşmiş
+    eşleştirmiş eşlik eşlikçi eşsiz eşya etiyopya etki etkilemiş etkileyici etmiş etraf etrafında
+    ettiği ettiğimiz ev evde eve evet evvel ezilmiş ezmiş fakat fark farklı favori fayda faydalı
+    fazla fazlaca fena ferah ferahlamış ferahlatıcı ferahlatmış ferahlık fermente fethetmiş fethiye
+    fıçı fırıncı fırsat fikir file filtre filtrelenmiş filtresiz fincan finike fit fiyat fiyatı
+    fiyonk fiziksel foça folyo form format formül fransız galata garson gastronomi gayet gayri
+    gaziantep gazlı gazsız gece geç geçer geçirilmiş geçirmiş geçmiş gelen gelenek geleneksel gelin
+    gelir geliştirilmiş gelmiş gemlik genç gene genel genellikle geniş gerçek gerek gerekli
+    gerekmiş gerektirir geri getirilmiş getirir getirmiş gezdirilmiş gezdirmiş gezmiş gıda gibi
+    giderek gidermiş giresun giriş girit girmiş gitmiş gizem gizlemiş göbek göçmen gökçeada göl
+    göndermiş gönül göre görenek görkemli görmüş görsel görünmüş görüntü görünüm gösterişli
+    göstermiş götürmüş gövde gövdeli göz gözde gr gramaj granül guatemala gurme gurur güç
+    güçlendirmiş güçlü gülümsetmiş gümüşhane gün gündüz güne güneş güney güneydoğu günlük günü
+    güven güvenilir güzel güzellik hacim hacimli hafif hafifçe hafifletmiş hafiflik hafta hafta-içi
+    hafta-sonu haftasonu hak hakiki hakkari hal hala halde hali haline hamarat hamsiköy hangi hanım
+    hapsetmiş harçlı hareket harika harman harmanlamış harmanlanmış has hasat hasret hassas hatay
+    hatıra hatırlamış hatırlatmış hatırlı hatta hava havadar hayat hayli hayran haz hazır hazırlama
+    hazırlamış hazırlanan hazırlanarak hazırlanır hazırlanmaktadır hazırlanmış hedef hediye hem
+    hemen henüz hep hepsi her her-lokmada her-lokmasında hergün herhangi herkes hesaplı heves
+    heyecan hız hızlı hızlıca hiç hiçbir hijyenik hikaye his hissedebilirsiniz hissetmiş
+    hissettirmiş hitap hizmet hollanda hormonsuz hoş hoşluk husus huzur hünkar ığdır ılıman ısı
+    ısınmış ısırık ısırmış ısıtılmış ısıtmış ıslatılmış ıslatmış ışık iç içeren içeri içerik
+    içerisinde içilmiş içim içimli için içinde içindir içine içmiş iddia iddialı ideal ifade iftar
+    ihtiyaç ikili ikindi ikişer iklim ikonik ikram ilçe ile-servis ileri ilerlemiş iletmiş ilgili
+    ilginç ilham ilk ilk-lokmada ilkbahar illa imalat imkan imza inanılmaz inanmış ince incecik
+    incelik inceltilmiş inci indirim indirimli inegöl ingiliz inmiş insan ipeksi irade iri isabet
+    ise isim iskoç ismi ispanyol isparta istanbul istediğiniz isteğe isteğinize istek istemiş
+    isteyen isveç isviçre iş işaretli işçilik işlem işlemiş işlenmiş işletme iştah işte ithal
+    itibaren itina iyi iyice iz izlemiş izmir izmit kabarık kabarmış kabuğunda kabuk kabuklu
+    kabuksuz kabul kaçırmış kadar kadeh kademe kadıköy kadın kadife kadifemsi kadim kafe kafein
+    kafeinli kafeinsiz kafkas kağıt kağıtta kahraman kahramanmaraş kahvaltılık kahverengi kalabalık
+    kaldırmış kalıbında kalın kalınlık kalır kalite kaliteli kalmış kalp kampanya kangal kanıt
+    kanlıca kap kapadokya kapak kapalı kapamış kapatmış kapı kara-fırın karabük karadeniz karaf
+    karaköy karakter karakteristik karaman karar karbonhidrat kardeş kare karışım karışımı karışmış
+    karıştırılarak karıştırılmış karıştırmış kars karşılamış karşılık karton kasaba kasap kase kâse
+    kastamonu kaşık kat katan katar kategori katı katkı katkısız katlamış katlanmış katlı katman
+    katmış kattığı kavanoz kavuşmuş kavuşturmuş kaya kaybetmiş kaymaksız kaynak kaynama kaynamış
+    kaynatılmış kaynatmış kayseri kazan kazanç kazandırmış kazanır kazanmış kazdağı kdv kebapçı
+    kemik kemikli kemiksiz kenar kendi kendine kenya kepçe kere kesilmiş kesim kesin kesinlikle
+    keskin kesme kesmiş keşfedin keşfetmiş ketçapsız keyfi keyfini keyif keyifli kez kıbrıs kılçık
+    kılçıksız kılmış kıpkırmızı kırık kırılmış kırk kırklareli kırma kırmış kırşehir kısa kısık
+    kısım kış-ayları kış-günleri kışlık kıvam kıvama kıvamında kıvrılmış kıyı kıymetli kızgın kızıl
+    kilis kilo kilo-işi kiloluk kim kimi kimse kireçte kişi kişisel klasiği klasik klasikleşmiş
+    kocaeli kocaman kokmuş kokulu kokusu kol kolay kolombiya kombin kombinasyon kompleks konfor
+    konmuş konsantre konsept kontrast kontrol konu konuk konulmuş konya kor korumuş korunmuş
+    koruyucu koruyucusuz kova koymuş koyu kök köken kökenli köklü kökü kömür köpüğü köpük köpüklü
+    köpüksüz köpürtülmüş körpe köşe köy köylü kral-boy kremasız kriz kullanılan kullanılarak
+    kullanılır kullanmış kupa kural kurmuş kusursuz kuşak kuşatmış kuşkusuz kuşu kutlama kutlamış
+    kutu kuvvet kuvvetli kuyu kuzey kuzine kültür kürdan kütahya kütük laktozsuz lazım leziz lezzet
+    lezzete lezzeti lezzetlendirilmiş lezzetlendirmiş lezzetlenmiş lezzetli li lif lifli lik lira
+    liste litre lokanta lokmada lokmasında lokum-gibi lt lu luk lüks lütfen lüx macera madde maden
+    mahalle maharet makine makul malatya malzeme mana manisa manzara maraş maraş-usulü mardin
+    marifet marka marmara marmaris masa masmavi maşrapa mavi mayalamış mayalanmış mayasız mayhoş
+    mayonezsiz mazi mega mekan memleket mengen menşei merak meraklıları merkez mersin mesafe meşe
+    meşhur metal metre metrelik mevcut mevsim mevsimlik mevsimsel meydan meyvemsi mezopotamya
+    miktar miktarı milas mililitre mineral mini minik miras mis mis-gibi mis-kokulu misafir misket
+    ml model modern mola mor muazzam mucize muğla muhabbet muhteşem muş mutfağı mutfak mutlaka
+    mutlu mühürlemiş mühürlenmiş mükemmel mümkün müşteri müthiş nadide nadir naif nar-gibi narin
+    nasıl nazik ne neden nedeniyle nefaset nefes nefis nehir neredeyse nesil neşe neşeli net
+    nevşehir nın niğde nin nine nitelik nitelikli nokta normal norveç nostalji nostaljik not nota
+    notalı numara nurdağ o ocak odak odun okşamış olabilir olağanüstü olan olarak olay olduğu
+    oldukça olgun olgunlaşmış olgunlaştırılmış olmaz olmazsa-olmaz olmuş olsun olta olun olup olur
+    oluşan oluşmuş oluşturmuş oluşturun oluşum ona onlar onlarca onu onun oran ordu organik
+    organizasyon orijinal orman orta ortadoğu ortak ortaköy ortalama ortam osmaniye osmanlı otantik
+    oturmuş oturtulmuş ova ovulmuş oynamış oysa ödemiş ödül ödüllü öğe öğle öğlen öğrenmiş öğün
+    öğütmüş öğütülmüş ölçek ölçmüş ölçü ömür ön önce öne önem önemli öneri önerilir önerisi önermiş
+    örnek örtmüş öte övgü övmüş öykü öyle öz özdeşleşmiş özel özellik özellikle özen özenle özenli
+    özgü özgün özgür özgürlük özlem özlemiş padişah paket pamuk papatya parçacıkları parçacıklı
+    parçalamış parçalanmış parlak parlaklık parlamış pastane pastörize paşa patlamış pay paylaşım
+    paylaşımlık paylaşmış pazar pazartesi pek pekiştirmiş pembe perşembe peynirsiz pişen pişer
+    pişim pişirilen pişirilerek pişirilip pişirilir pişirilmiş pişirim pişirme pişirmiş pişmiş
+    pofuduk popüler porselen porsiyon porsiyonluk porsiyonu pratik prenses probiyotik profil
+    protein pürüzsüz rağmen rahat rahatlatmış rakipsiz ramazan reçete rendesi rengarenk rengi renk
+    renklendirmiş renkli restoran reyon ritüel rivayet rize ruh ruhlu rumeli rustik saat saatlerce
+    saatlik sabah sabır sac saçmış sade sadece sadelik sadık saf safranbolu sağlam sağlamış sağlar
+    sağlayan sağlık sağlıklı saha sahan sahil sahip sahur sakarya sakin saklamış saklanmış salçasız
+    salı salkım samimi samsun sanat sanki sanmış santim sap sarar saray sarılarak sarılı sarılmış
+    sarımsaksız sarıyer sarmalamış sarmış satan satılan satır satmış sayesinde sayı sayısız sebep
+    seçeceğiniz seçilmiş seçim seçiminize seçin seçiniz seçki seçkin seçme seçmiş seçtiğiniz sefa
+    sefer selanik semaver sembol sen serbest seri serin serinlemiş serinletici serinletmiş serinlik
+    sermiş serpilmiş serpiştirilmiş serpiştirmiş serpmiş sert servis ses sevdirmiş sevene sevenler
+    severler sevgi sevilen seviye sevmiş seylan seyreltilmiş sezon sıcacık sıcak-sıcak sıcaklık
+    sıfır sığdırmış sıkılmış sıkma sıkmış sımsıcak sınır sınırsız sıra-dışı sıradan sıradışı
+    sırasında sırt sıvı sızma siirt silifke simge sindirim sinmiş sinop sipariş sipariş-üzerine
+    sivas sivri siz size sizin sofistike sofra sofraların soğansız soğumuş soğutmuş soğutulmuş
+    sohbet sokak soluk son sonbahar sonra sonsuz sonucu sonunda sormuş soru sorunsuz sossuz sosyete
+    soymuş soyulmuş söylemiş söz special spesiyal spesiyali sporcu standart stil stok sultan
+    sultanahmet sulu sunan sunar sunmuş sunulan sunulmaktadır sunulur sunum susurluk sünger süper
+    sürahi sürdürmüş süre süreci sürekli süresi sürmüş sürülmüş süslemiş süslenmiş süzme süzmüş
+    süzülmüş şahane şanlıurfa şans şapka şart şaşırtıcı şaşırtmış şef şeffaf şefin şehir şehzade
+    şekil şekilde şekillendirilmiş şekilli şeklinde şenlendirmiş şenlik şerbetsiz şey şık şımartmış
+    şırnak şifa şifalı şimdi şipşak şişe şöhret şu şube şüphesiz taban tabanı tabii taçlandırmış
+    taçlanmış tada tadabilirsiniz tadı tadım tadımlık tadın tadında tahta takım takviye tam tamamen
+    tamamlamış tamamlanmış tamamlar tane tanımış tanınır tanınmış tanışmış tanıtmış taptaze taraf
+    tarafından tarım tarif tarifi tarifsiz tarih tarihi tarla tarsus tarz tarzı tasarım tasarlamış
+    tasarlanmış taş taş-fırın taş-fırında taşımış taşır taşmış tat tatil tatlandırılmış
+    tatlandırmış tatlanmış tatlar tatlımsı tatmış tatmin tattırmış tavla tavsiye tazelemiş tazelik
+    tecrübe tehlikeli tek tek-lokmada tekil tekirdağ tekli teknik tekrar tekstür tel-tel telve
+    temas temel temelli temiz temizlemiş temizlenmiş tencere tepe tepesinde tepsi teras tercih
+    tercihe tercihinize ters tescillenmiş tescilli teyze tezgah tık tıpkı tiftiklenmiş tip tire
+    tiryaki titizlik tl tok tokat top topkapı toplam toplamış toplanmış toprak toz trabzon trakya
+    trend tropik tropikal tunceli turfanda turşusuz turuncu tutam tutkun tutkunları tutmuş tutulmuş
+    tuzsuz tüketilen tüketmiş tüm tür türkiye tütmüş ufacık ufak ufalanmış ufuk uğramış ulaşmış
+    ulaştırmış uludağ unsur unutamayacağınız unutmuş unutturmuş unutulmaz urfa-usulü urla usta
+    usta-işi ustaca ustalık ustanın usul usulca usulü uşak uyandırmış uyanmış uyarlama uyarlanmış
+    uygulamış uygun uymuş uyum uyumu uzak uzamış uzanmış uzatmış uzman uzmanlık uzun uzunluk ücret
+    ücretli ücretsiz üçgen üçlü ülke ün ünlü üretilmiş üretim üretmiş ürgüp ürün üsküdar üsküp üst
+    üstelik üstünde üzere üzeri üzerinde vadi vakfıkebir vakit vakti vali van var vardır varlık
+    vazgeçemeyeceğiniz vazgeçilmez vazgeçmiş vb veren verilen verilmiş vermiş veyahut vitamin
+    vitrin vs vurgulamış vurmuş vücut yaban yağsız yakalamış yakalanmış yakın yakışmış yaklaşık
+    yakmış yalın yalnız yalnızca yalova yan yanı yanına yanlarında yanmış yansıtır yansıtmış yapar
+    yapay yapı yapılan yapılır yapılmış yapım yapmış yaprağı yaprakları yararlanmış yararlı
+    yaratmış yarı yarısı yarmış yasemin yaş yaşam yaşamış yaşatır yaşatmış yaşayın yatak yatırılmış
+    yatırmış yatmış yavaş yavaşça yayık yayılmış yayla yaymış yaz yazlık yazmış yedirilmiş yedirmiş
+    yemek yemen yemyeşil yeni yenilemiş yenilik yenilikçi yenilmiş yenmiş yer yerel yerken
+    yerleştirilmiş yerleştirmiş yerli yeteri yeterli yetişkin yetişmiş yetiştirilmiş yetiştirmiş
+    yetmiş yıkamış yıkanmış yıl yılbaşı yıllandırılmış yıllandırma yıllanmış yıllık yine yoğrulan
+    yoğrulmuş yoğun yoğunluk yoğurmuş yoğurtsuz yok yol yolculuk yolu yorum yorumlamış yorumlanmış
+    yozgat yön yöntem yöre yöresel yörük yudum yumuşacık yumuşak yumuşaklık yumuşamış yumuşatılmış
+    yumuşatmış yurt yuvarlak yuvarlamış yüksek yükselmiş yükseltmiş yüz yüzde yüzey yüzlerce yüzyıl
+    zahmetsiz zaman zaman-zaman zamansız zar zarafet zarif zaten zengin zenginleşmiş
+    zenginleştirilen zenginleştirilmiş zenginleştirmiş zenginlik zevk zırh zırhta zinde zindelik
+    zonguldak zor
