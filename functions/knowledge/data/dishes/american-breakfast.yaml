@@ -5,7 +5,7 @@ dishes:
     main: back bacon
     defining: egg 115, english muffin 65, hollandaise 75
     usual: back bacon 60
-    names: { en: benedict | benny | eggs benny | benedicts | bennie | eggs chesapeake benedict | eggs blackstone | eggs sardou | eggs bene | eggs ben | eggs hussarde, es: huevos benedictinos, fr: œufs bénédicte, pl: jajka po benedyktyńsku, cs: vejce benedikt, ru: яйца бенедикт | бенедикт, bg: яйца бенедикт | яйца по бенедиктински, ar: بيض بنديكت, he: אגז בנדיקט | בנדיקט, zh: 班尼迪克蛋, ja: エッグベネディクト, ko: 에그베네딕트, uk: яйця бенедикт | бенедикт, el: αυγά μπενεντίκτ | μπένεντικτ, th: ไข่เบเนดิกต์ | เบเนดิกต์, tr: benedikt }
+    names: { en: benedict | benny | eggs benny | benedicts | bennie | eggs chesapeake benedict | eggs blackstone | eggs sardou | eggs bene | eggs ben | eggs hussarde, es: huevos benedictinos, fr: œufs bénédicte, pl: jajka po benedyktyńsku, cs: vejce benedikt, ru: яйца бенедикт | бенедикт, bg: яйца бенедикт | яйца по бенедиктински, ar: بيض بنديكت, he: אגז בנדיקט | בנדיקט, zh: 班尼迪克蛋, ja: エッグベネディクト, ko: 에그베네딕트, uk: яйця бенедикт | бенедикт, el: αυγά μπενεντίκτ | μπένεντικτ, th: ไข่เบเนดิกต์ | เบเนดิกต์, tr: benedikt, hi: एग्स बेनेडिक्ट }
 
   eggs florentine:
     course: main

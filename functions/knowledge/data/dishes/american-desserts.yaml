@@ -81,7 +81,7 @@ dishes:
     defining: carrot 30, wheat flour 35
     usual: sugar 38, vegetable oil 24, egg 16, walnut 10, cream cheese frosting 45, cinnamon 0.5, pan spray 0.2
     occasional: pecan, raisin, soy lecithin
-    names: { es: tarta de zanahoria | pastel de zanahoria, fr: gâteau aux carottes, it: torta di carote, de: karottenkuchen | rüeblitorte | möhrenkuchen, nl: worteltaart, sv: morotskaka, pl: ciasto marchewkowe, cs: mrkvový dort, ru: морковный торт, bg: морковена торта | морковен кейк | морковен кекс | морковен сладкиш, tr: havuçlu kek, ar: كيكة الجزر, he: עוגת גזר, zh: 胡萝卜蛋糕, ja: キャロットケーキ, ko: 당근케이크, pt: bolo de cenoura americano, uk: морквяний торт, el: κέικ καρότου }
+    names: { es: tarta de zanahoria | pastel de zanahoria, fr: gâteau aux carottes, it: torta di carote, de: karottenkuchen | rüeblitorte | möhrenkuchen, nl: worteltaart, sv: morotskaka, pl: ciasto marchewkowe, cs: mrkvový dort, ru: морковный торт, bg: морковена торта | морковен кейк | морковен кекс | морковен сладкиш, tr: havuçlu kek, ar: كيكة الجزر, he: עוגת גזר, zh: 胡萝卜蛋糕, ja: キャロットケーキ, ko: 당근케이크, pt: bolo de cenoura americano, uk: морквяний торт, el: κέικ καρότου, hi: कैरेट केक }
 
   red velvet cake:
     course: dessert
@@ -259,7 +259,7 @@ dishes:
     defining: sweet yeast dough 102, cinnamon 2
     usual: brown sugar 19, butter 11, cream cheese frosting 25, dough improver 0.5
     occasional: pecan
-    names: { en: cinnamon bun | cinnamon swirl | cinnamon whirl | cinnamon scroll, es: rollo de canela | rol de canela, de: zimtschnecke | franzbrötchen, nl: kaneelbroodje, pl: cynamonka, cs: skořicový šnek, ru: булочка с корицей | улитка с корицей | синнабон, tr: tarçınlı rulo, ar: سينامون رول | سينابون, th: ซินนามอนโรล, zh: 肉桂卷, ja: シナモンロール, ko: 시나몬롤, he: סינבון | שבלול קינמון, sv: kanelsnäcka, pt: rolinho de canela, bg: канелено руло | канелено охлювче, uk: синабон | булочка з корицею, el: ρολό κανέλας | ρολάκια κανέλας }
+    names: { en: cinnamon bun | cinnamon swirl | cinnamon whirl | cinnamon scroll, es: rollo de canela | rol de canela, de: zimtschnecke | franzbrötchen, nl: kaneelbroodje, pl: cynamonka, cs: skořicový šnek, ru: булочка с корицей | улитка с корицей | синнабон, tr: tarçınlı rulo, ar: سينامون رول | سينابون, th: ซินนามอนโรล, zh: 肉桂卷, ja: シナモンロール, ko: 시나몬롤, he: סינבון | שבלול קינמון, sv: kanelsnäcka, pt: rolinho de canela, bg: канелено руло | канелено охлювче, uk: синабон | булочка з корицею, el: ρολό κανέλας | ρολάκια κανέλας, hi: सिनेमन रोल }
 
   sticky bun:
     course: dessert
@@ -597,7 +597,7 @@ dishes:
     method: deep-fried
     defining: ice cream 140
     usual: cornflakes 26, egg 12, vegetable oil 12, honey 14, whipped cream 18
-    names: { it: gelato fritto, es: helado frito, de: gebackenes eis, pt: sorvete frito, nl: gebakken ijs, cs: smažená zmrzlina, pl: lody smażone, bg: пържен сладолед, ru: жареное мороженое, uk: смажене морозиво, tr: kızarmış dondurma, id: es krim goreng | eskrim goreng | ice cream goreng, ms: aiskrim goreng | ais krim goreng, zh: 炸冰淇淋 | 炸冰激凌 | 炸雪糕, el: τηγανητό παγωτό }
+    names: { it: gelato fritto, es: helado frito, de: gebackenes eis, pt: sorvete frito, nl: gebakken ijs, cs: smažená zmrzlina, pl: lody smażone, bg: пържен сладолед, ru: жареное мороженое, uk: смажене морозиво, tr: kızarmış dondurma, id: es krim goreng | eskrim goreng | ice cream goreng, ms: aiskrim goreng | ais krim goreng, zh: 炸冰淇淋 | 炸冰激凌 | 炸雪糕, el: τηγανητό παγωτό, he: גלידה מטוגנת, ar: آيس كريم مقلي }
 
   chocolate egg cream:
     course: drink

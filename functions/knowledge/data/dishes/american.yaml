@@ -164,7 +164,7 @@ dishes:
     defining: egg 110
     usual: mayonnaise 25, mustard 5, paprika 0.5
     occasional: bacon, worcestershire sauce
-    names: { en: devilled eggs | stuffed eggs, fr: œufs mimosa, de: gefüllte eier, ko: 데빌드에그, ja: デビルドエッグ, zh: 魔鬼蛋, ru: фаршированные яйца, uk: фаршировані яйця, pl: jajka faszerowane, cs: plněná vejce, el: αυγά γεμιστά, bg: пълнени яйца }
+    names: { en: devilled eggs | stuffed eggs, fr: œufs mimosa, de: gefüllte eier, ko: 데빌드에그, ja: デビルドエッグ, zh: 魔鬼蛋, ru: фаршированные яйца, uk: фаршировані яйця, pl: jajka faszerowane, cs: plněná vejce, el: αυγά γεμιστά, bg: пълнени яйца, he: ביצים ממולאות }
 
   soft pretzel:
     course: snack
@@ -671,7 +671,7 @@ dishes:
     method: boiled
     defining: shellfish stock 200, lobster 35
     usual: cream 70, butter 14, wheat flour 10, sherry 12, tomato paste 10, salt 0.5, soup base 1
-    names: { en: bisque | seafood bisque, es: crema de marisco, fr: bisque de homard | bisque, de: hummersuppe, nl: kreeftensoep, sv: hummersoppa, ru: биск, zh: 龙虾汤, ja: ビスク, he: ביסק, ko: 비스크, uk: біск, bg: биск, el: μπισκ }
+    names: { en: bisque | seafood bisque, es: crema de marisco, fr: bisque de homard | bisque, de: hummersuppe, nl: kreeftensoep, sv: hummersoppa, ru: биск, zh: 龙虾汤, ja: ビスク, he: ביסק, ko: 비스크, uk: біск, bg: биск, el: μπισκ, ar: بيسك }
 
   cream of crab soup:
     course: soup
@@ -845,7 +845,7 @@ dishes:
     course: salad
     defining: egg 120
     usual: mayonnaise 38, mustard 4, celery 10
-    names: { en: egg mayo | egg mayonnaise, fr: œuf mayonnaise | œufs mayo, de: eiersalat, nl: eiersalade, pl: pasta jajeczna, cs: vajíčkový salát, bg: яйчена салата, sv: äggsallad, es: ensalada de huevo, ru: яичный салат, uk: яєчний салат, he: סלט ביצים, el: αυγοσαλάτα }
+    names: { en: egg mayo | egg mayonnaise, fr: œuf mayonnaise | œufs mayo, de: eiersalat, nl: eiersalade, pl: pasta jajeczna, cs: vajíčkový salát, bg: яйчена салата, sv: äggsallad, es: ensalada de huevo, ru: яичный салат, uk: яєчний салат, he: סלט ביצים, el: αυγοσαλάτα, ar: سلطة بيض, tr: yumurta salatası }
 
   macaroni salad:
     course: side
@@ -878,7 +878,7 @@ dishes:
     defining: sweet potato 190
     usual: vegetable oil 29, cornstarch 7, salt 1
     occasional: wheat flour
-    names: { en: sweet potato chips, es: boniato frito, de: süßkartoffelpommes, nl: zoete aardappelfriet, sv: sötpotatispommes, pl: frytki z batatów, cs: batátové hranolky, ru: батат фри, vi: khoai lang chiên | khoai lang lắc, pt: batata doce frita, he: צ'יפס בטטה, ar: بطاطا حلوة مقلية, uk: батат фрі, bg: пържени сладки картофи, el: τηγανητές γλυκοπατάτες }
+    names: { en: sweet potato chips, es: boniato frito, de: süßkartoffelpommes, nl: zoete aardappelfriet, sv: sötpotatispommes, pl: frytki z batatów, cs: batátové hranolky, ru: батат фри, vi: khoai lang chiên | khoai lang lắc, pt: batata doce frita, he: צ'יפס בטטה, ar: بطاطا حلوة مقلية, uk: батат фрі, bg: пържени сладки картофи, el: τηγανητές γλυκοπατάτες, tr: tatlı patates kızartması }
 
   curly fries:
     like: french fries
@@ -1041,7 +1041,7 @@ dishes:
   hawaiian pizza:
     like: pizza
     defining: ham 55, pineapple 65
-    names: { en: pizza hawaii, es: pizza hawaiana | hawaiana, fr: pizza hawaïenne, de: hawaii, nl: hawaï, sv: hawaii, pl: pizza hawajska | hawajska, cs: pizza hawai | hawai | havaj, ru: гавайская пицца, zh: 夏威夷披萨, ko: 하와이안피자, th: พิซซ่าฮาวายเอี้ยน | ฮาวายเอี้ยน | ฮาวาเอี้ยน, bg: пица хавай | хавайска пица, uk: гавайська, ar: هاواين, el: πίτσα χαβάη }
+    names: { en: pizza hawaii, es: pizza hawaiana | hawaiana, fr: pizza hawaïenne, de: hawaii, nl: hawaï, sv: hawaii, pl: pizza hawajska | hawajska, cs: pizza hawai | hawai | havaj, ru: гавайская пицца, zh: 夏威夷披萨, ko: 하와이안피자, th: พิซซ่าฮาวายเอี้ยน | ฮาวายเอี้ยน | ฮาวาเอี้ยน, bg: пица хавай | хавайска пица, uk: гавайська, ar: هاواين, el: πίτσα χαβάη, he: פיצה הוואי }
 
   barbecue chicken pizza:
     like: pizza

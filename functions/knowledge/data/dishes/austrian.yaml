@@ -9,7 +9,7 @@ dishes:
     defining: veal 165, breading 68
     usual: ghee 18, vegetable oil 18, lemon 16, salt 0.5
     occasional: lingonberry
-    names: { en: wienerschnitzel | weiner schnitzel, fr: escalope viennoise, nl: wienerschnitzel, sv: wienerschnitzel, pl: sznycel po wiedeńsku, cs: vídeňský řízek, ru: венский шницель, bg: виенски шницел, de: wiener vom kalb, he: שניצל וינאי, uk: віденський шніцель | шніцель по-віденськи, el: σνίτσελ βιενουά }
+    names: { en: wienerschnitzel | weiner schnitzel, fr: escalope viennoise, nl: wienerschnitzel, sv: wienerschnitzel, pl: sznycel po wiedeńsku, cs: vídeňský řízek, ru: венский шницель, bg: виенски шницел, de: wiener vom kalb, he: שניצל וינאי, uk: віденський шніцель | шніцель по-віденськи, el: σνίτσελ βιενουά, tr: viyana şinitzel }
 
   tafelspitz:
     course: main

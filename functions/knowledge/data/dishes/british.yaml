@@ -324,7 +324,7 @@ dishes:
     course: starter
     defining: shrimp 90, marie rose sauce 42
     usual: iceberg lettuce 50, whole wheat bread 35, butter 6
-    names: { es: cóctel de gambas, fr: cocktail de crevettes, it: cocktail di gamberi | cocktail di gamberetti | cocktail di scampi | cocktail di mazzancolle, de: krabbencocktail | shrimpscocktail, nl: garnalencocktail, ar: كوكتيل جمبري | كوكتيل روبيان, ja: シュリンプカクテル, sv: räkcocktail, cs: krevetový koktejl, pt: coquetel de camarão, en: marie rose prawns, tr: karides kokteyl, ru: коктейль из креветок, pl: koktajl z krewetek, el: γαρίδες κοκτέιλ }
+    names: { es: cóctel de gambas, fr: cocktail de crevettes, it: cocktail di gamberi | cocktail di gamberetti | cocktail di scampi | cocktail di mazzancolle, de: krabbencocktail | shrimpscocktail, nl: garnalencocktail, ar: كوكتيل جمبري | كوكتيل روبيان, ja: シュリンプカクテル, sv: räkcocktail, cs: krevetový koktejl, pt: coquetel de camarão, en: marie rose prawns, tr: karides kokteyl, ru: коктейль из креветок, pl: koktajl z krewetek, el: γαρίδες κοκτέιλ, hi: प्रॉन कॉकटेल }
 
   potted shrimp:
     course: starter

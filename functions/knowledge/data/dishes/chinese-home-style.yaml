@@ -44,7 +44,7 @@ dishes:
     main: chicken
     defining: chicken 160
     usual: pork 0, salt 1.5
-    names: { en: sweet & sour chicken, es: pollo agridulce, fr: poulet aigre-doux, it: pollo in agrodolce, de: hähnchen süß-sauer, zh: 咕噜鸡 | 糖醋鸡, id: kuluyuk | ayam kuluyuk | ayam nanking | nanking, pt: frango agridoce, nl: kip zoetzuur, cs: sladkokyselé kuře, pl: kurczak słodko-kwaśny, ru: курица в кисло-сладком соусе, uk: курка в кисло-солодкому соусі, el: κοτόπουλο γλυκόξινο, bg: пиле в сладко-кисел сос }
+    names: { en: sweet & sour chicken, es: pollo agridulce, fr: poulet aigre-doux, it: pollo in agrodolce, de: hähnchen süß-sauer, zh: 咕噜鸡 | 糖醋鸡, id: kuluyuk | ayam kuluyuk | ayam nanking | nanking, pt: frango agridoce, nl: kip zoetzuur, cs: sladkokyselé kuře, pl: kurczak słodko-kwaśny, ru: курица в кисло-сладком соусе, uk: курка в кисло-солодкому соусі, el: κοτόπουλο γλυκόξινο, bg: пиле в сладко-кисел сос, he: עוף חמוץ מתוק, tr: tatlı ekşi tavuk | tatlı ekşi soslu tavuk }
   sweet and sour ribs:
     course: main
     method: stewed

@@ -7,7 +7,7 @@ dishes:
     defining: chicken 180, kung pao sauce 65, peanut 20
     usual: scallion 35, velveting marinade 14, vegetable oil 24, bell pepper 30, salt 0.3
     occasional: cashew, celery
-    names: { en: kung pao | kung po | kung po chicken | gong bao | gong bao chicken | kung pow | gong bao ji ding | kung bo, es: pollo kung pao, fr: poulet kung pao, de: gong bao huhn, pt: frango xadrez, pl: kurczak gong bao, cs: kung pao, ru: курица гунбао | кунг пао, id: ayam kungpao, zh: 宫保鸡丁 | 宫爆鸡丁 | 宫保 | 宫爆 | 公保 | 宫宝 | 公爆 | 宫堡 | 工保, ko: 궁보계정 | 쿵파오치킨, it: pollo gong bao, bg: пиле кунг пао | гунбао, he: קונג פאו, ar: كونغ باو, uk: кунг пао | гунбао, el: κουνγκ πάο }
+    names: { en: kung pao | kung po | kung po chicken | gong bao | gong bao chicken | kung pow | gong bao ji ding | kung bo, es: pollo kung pao, fr: poulet kung pao, de: gong bao huhn, pt: frango xadrez, pl: kurczak gong bao, cs: kung pao, ru: курица гунбао | кунг пао, id: ayam kungpao, zh: 宫保鸡丁 | 宫爆鸡丁 | 宫保 | 宫爆 | 公保 | 宫宝 | 公爆 | 宫堡 | 工保, ko: 궁보계정 | 쿵파오치킨, it: pollo gong bao, bg: пиле кунг пао | гунбао, he: קונג פאו, ar: كونغ باو, uk: кунг пао | гунбао, el: κουνγκ πάο, hi: कुंग पाओ }
   mapo tofu:
     course: main
     method: stewed

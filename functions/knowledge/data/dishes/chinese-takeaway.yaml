@@ -223,7 +223,7 @@ dishes:
     defining: banana 110, wheat flour 28
     usual: vegetable oil 16, golden syrup 24, egg 10
     occasional: sesame, milk
-    names: { en: toffee banana, fr: beignet de banane, de: gebackene banane, sv: friterad banan, zh: 炸香蕉, vi: bánh chuối chiên | bánh khoai | khoai lang kén | khoai kén, cs: smažený banán | banán v těstíčku, it: banana fritta | frutta fritta, pl: banan w cieście, bg: пържен банан | паниран банан, ru: банан в кляре, pt: banana caramelada, nl: gebakken banaan, he: בננה מטוגנת, uk: банан у клярі | банан в клярі, el: τηγανητή μπανάνα }
+    names: { en: toffee banana, fr: beignet de banane, de: gebackene banane, sv: friterad banan, zh: 炸香蕉, vi: bánh chuối chiên | bánh khoai | khoai lang kén | khoai kén, cs: smažený banán | banán v těstíčku, it: banana fritta | frutta fritta, pl: banan w cieście, bg: пържен банан | паниран банан, ru: банан в кляре, pt: banana caramelada, nl: gebakken banaan, he: בננה מטוגנת, uk: банан у клярі | банан в клярі, el: τηγανητή μπανάνα, tr: kızarmış muz }
   crispy duck with vegetables:
     course: main
     method: deep-fried

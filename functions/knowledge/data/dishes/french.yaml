@@ -8,7 +8,7 @@ dishes:
     defining: onion 130
     usual: gruyère 45, baguette 32, butter 14, white wine 18, salt 0.5, beef stock 220
     occasional: wheat flour, worcestershire sauce
-    names: { en: onion soup | french onion, es: sopa de cebolla, fr: soupe à l'oignon | gratinée à l'oignon, it: zuppa di cipolle, de: zwiebelsuppe, pt: sopa de cebola, nl: uiensoep, sv: löksoppa, pl: zupa cebulowa, cs: cibulačka, ru: луковый суп, uk: цибулевий суп, bg: лучена супа, he: מרק בצל, zh: 洋葱汤, ja: オニオングラタンスープ | オニオンスープ, ko: 어니언수프, tr: soğan çorbası, ar: شوربة بصل, th: ซุปหัวหอม, el: κρεμμυδόσουπα }
+    names: { en: onion soup | french onion, es: sopa de cebolla, fr: soupe à l'oignon | gratinée à l'oignon, it: zuppa di cipolle, de: zwiebelsuppe, pt: sopa de cebola, nl: uiensoep, sv: löksoppa, pl: zupa cebulowa, cs: cibulačka, ru: луковый суп, uk: цибулевий суп, bg: лучена супа, he: מרק בצל, zh: 洋葱汤, ja: オニオングラタンスープ | オニオンスープ, ko: 어니언수프, tr: soğan çorbası, ar: شوربة بصل, th: ซุปหัวหอม, el: κρεμμυδόσουπα, hi: फ्रेंच अनियन सूप }
 
   bouillabaisse:
     course: main
@@ -246,7 +246,7 @@ dishes:
     generic: true
     defining: egg 90
     usual: bechamel 85, gruyère 35
-    names: { en: souffle | cheese souffle, es: suflé, fr: soufflé au fromage, pt: suflê, ru: суфле, bg: суфле, el: σουφλέ, tr: sufle, zh: 舒芙蕾 | 梳乎厘, ja: スフレ, ko: 수플레, ar: سوفليه, he: סופלה, th: ซูเฟล่ | ซูเฟล, sv: sufflé, uk: суфле, cs: suflé, pl: suflet }
+    names: { en: souffle | cheese souffle, es: suflé, fr: soufflé au fromage, pt: suflê, ru: суфле, bg: суфле, el: σουφλέ, tr: sufle, zh: 舒芙蕾 | 梳乎厘, ja: スフレ, ko: 수플레, ar: سوفليه, he: סופלה, th: ซูเฟล่ | ซูเฟล, sv: sufflé, uk: суфле, cs: suflé, pl: suflet, hi: सूफले }
 
   gougères:
     course: snack
@@ -372,7 +372,7 @@ dishes:
     method: pan-fried
     defining: beef tenderloin 200, peppercorn sauce 80
     usual: butter 12
-    names: { en: peppercorn steak, es: solomillo a la pimienta, fr: pavé au poivre, it: filetto al pepe verde, de: pfeffersteak, sv: pepparstek, nl: pepersteak, bg: пепър стек | пипер стек, cs: pepřový steak | pfeffer steak, ru: пеппер стейк, uk: пеппер стейк, el: φιλέτο πιπεράτο }
+    names: { en: peppercorn steak, es: solomillo a la pimienta, fr: pavé au poivre, it: filetto al pepe verde, de: pfeffersteak, sv: pepparstek, nl: pepersteak, bg: пепър стек | пипер стек, cs: pepřový steak | pfeffer steak, ru: пеппер стейк, uk: пеппер стейк, el: φιλέτο πιπεράτο, he: סטייק פלפל }
 
   tournedos rossini:
     course: main
@@ -631,7 +631,7 @@ dishes:
     method: baked
     defining: cream 105, egg yolk 26
     usual: sugar 26, vanilla 0.3
-    names: { en: creme brulee | cream brulee | cream brule | burnt cream | trinity cream, pt: leite-creme, ru: крем-брюле, uk: крем-брюле, bg: крем брюле, el: κρεμ μπρουλέ, tr: krem brüle, ar: كريم بروليه, he: קרם ברולה | ברולה, th: แครมบรูเล | เครมบรูเล่ | ครีมบรูเล่ | เครมบูเล่ | ครีมบูเล่ | บรูเล่, zh: 焦糖布蕾 | 烤布蕾, ja: クレームブリュレ, ko: 크렘브륄레 | 크림브륄레 | 크림뷔렐레 | 브륄레, it: catalana }
+    names: { en: creme brulee | cream brulee | cream brule | burnt cream | trinity cream, pt: leite-creme, ru: крем-брюле, uk: крем-брюле, bg: крем брюле, el: κρεμ μπρουλέ, tr: krem brüle, ar: كريم بروليه, he: קרם ברולה | ברולה, th: แครมบรูเล | เครมบรูเล่ | ครีมบรูเล่ | เครมบูเล่ | ครีมบูเล่ | บรูเล่, zh: 焦糖布蕾 | 烤布蕾, ja: クレームブリュレ, ko: 크렘브륄레 | 크림브륄레 | 크림뷔렐레 | 브륄레, it: catalana, hi: क्रीम ब्रूले }
 
   crème caramel:
     course: dessert
@@ -639,7 +639,7 @@ dishes:
     defining: milk 105, egg 42, sugar 36
     usual: vanilla 0.3
     occasional: condensed milk
-    names: { en: flan | caramel custard | creme caramel | purin, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל | פלאן, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel | caramel kukus | karamel kukus, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель | флан, tr: krem karamel, pt: tigelada, it: latte in piedi | latte alla portoghese | latteruolo, uk: крем-карамель }
+    names: { en: flan | caramel custard | creme caramel | purin, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל | פלאן, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel | caramel kukus | karamel kukus, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель | флан, tr: krem karamel, pt: tigelada, it: latte in piedi | latte alla portoghese | latteruolo, uk: крем-карамель, hi: कैरेमल कस्टर्ड }
 
   chocolate mousse:
     course: dessert
@@ -720,7 +720,7 @@ dishes:
     method: baked
     defining: choux pastry 34, pastry cream 58
     occasional: almond
-    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas | duchesse | rim de chocolate, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve, he: פחזנית, uk: шу | заварне тістечко, el: σουδάκια | σου με κρέμα }
+    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas | duchesse | rim de chocolate, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve, he: פחזנית, uk: шу | заварне тістечко, el: σουδάκια | σου με κρέμα, ar: شو كريم | كريم باف }
 
   éclair:
     course: dessert
@@ -728,7 +728,7 @@ dishes:
     defining: choux pastry 34, pastry cream 55
     usual: ganache 16
     occasional: hazelnut
-    names: { en: eclair, pt: bomba de chocolate | bomba de creme | bomba de doce de leite, pl: ekler | eklerka, ru: эклер, uk: еклер, bg: еклер, el: εκλέρ, tr: ekler, ar: إكلير | اكلير, he: אקלר, ja: エクレア, ko: 에클레어, th: เอแคลร์ | เอแคร์, zh: 闪电泡芙 }
+    names: { en: eclair, pt: bomba de chocolate | bomba de creme | bomba de doce de leite, pl: ekler | eklerka, ru: эклер, uk: еклер, bg: еклер, el: εκλέρ, tr: ekler, ar: إكلير | اكلير, he: אקלר, ja: エクレア, ko: 에클레어, th: เอแคลร์ | เอแคร์, zh: 闪电泡芙, hi: एक्लेयर }
 
   paris-brest:
     course: dessert
@@ -799,7 +799,7 @@ dishes:
     defining: almond flour 16, egg white 11, sugar 24
     usual: buttercream 14
     occasional: pistachio, hazelnut
-    names: { pl: makaronik, cs: makronka | makronky | makronek, ru: макаронс, ar: ماكارون, he: מקרון, th: มาการอง, zh: 马卡龙, ja: マカロン, ko: 마카롱 | 뚱카롱 | 꼬끄, uk: макарун, el: μακαρόν, tr: makaron, id: makaron, ms: makaron, bg: френски макарони | френски макарон, sv: makron | makroner }
+    names: { pl: makaronik, cs: makronka | makronky | makronek, ru: макаронс, ar: ماكارون, he: מקרון, th: มาการอง, zh: 马卡龙, ja: マカロン, ko: 마카롱 | 뚱카롱 | 꼬끄, uk: макарун, el: μακαρόν, tr: makaron, id: makaron, ms: makaron, bg: френски макарони | френски макарон, sv: makron | makroner, hi: मैकरॉन }
 
   coconut macaroon:
     course: dessert
@@ -808,7 +808,7 @@ dishes:
     defining: desiccated coconut 28
     usual: sugar 22, egg white 13
     occasional: almond, condensed milk, wheat flour
-    names: { en: macaroon, fr: rocher coco | congolais, de: kokosmakrone | makrone, nl: kokosmakroon, sv: kokostoppar, cs: kokosky | kokosová kulička, es: sultanas de coco | cocadas, zh: 椰丝球 | 椰蓉球, he: עוגיות קוקוס, ru: кокосанка, pl: kokosanki, bg: кокоски }
+    names: { en: macaroon, fr: rocher coco | congolais, de: kokosmakrone | makrone, nl: kokosmakroon, sv: kokostoppar, cs: kokosky | kokosová kulička, es: sultanas de coco | cocadas, zh: 椰丝球 | 椰蓉球, he: עוגיות קוקוס, ru: кокосанка, pl: kokosanki, bg: кокоски, hi: मैकरून }
 
   madeleine:
     course: dessert

@@ -417,7 +417,7 @@ dishes:
     defining: tomato 170, chickpea flour 32
     usual: tadka 14, vegetable oil 12, masala spices 4, water 50
     occasional: milk
-    names: { en: sev bhaji, hi: सेव टमाटर | सेव भाजी | शेव भाजी | दूध सेव | सेव मसाला }
+    names: { en: sev bhaji, hi: सेव टमाटर | सेव भाजी | शेव भाजी | सेव मसाला }
   dal baati:
     course: main
     method: baked

@@ -120,7 +120,7 @@ dishes:
     generic: true
     usual: fruit 65, sugar 28, water 35
     occasional: egg white, milk
-    names: { en: italian ice | water ice | sorbetto | sorbetti, es: sorbete | nieves, it: sorbetto, pl: sorbet, ru: сорбет, uk: сорбет, bg: сорбе, el: σορμπέ, ar: سوربيه, he: סורבה, th: ซอร์เบต์ | เชอร์เบท | ซอร์เบท | ชอร์เบท, zh: 雪葩, ja: シャーベット | ソルベ, ko: 셔벗 | 소르베 | 샤베트 | 샤벳, tr: sorbe }
+    names: { en: italian ice | water ice | sorbetto | sorbetti, es: sorbete | nieves, it: sorbetto, pl: sorbet, ru: сорбет, uk: сорбет, bg: сорбе, el: σορμπέ, ar: سوربيه, he: סורבה, th: ซอร์เบต์ | เชอร์เบท | ซอร์เบท | ชอร์เบท, zh: 雪葩, ja: シャーベット | ソルベ, ko: 셔벗 | 소르베 | 샤베트 | 샤벳, tr: sorbe, hi: सोर्बे }
 
   frozen yogurt:
     course: dessert
@@ -133,7 +133,7 @@ dishes:
     course: dessert
     usual: juice 60, sugar 10, water 15
     occasional: milk
-    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin | dindim | skimo, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo | es kul kul, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון, ru: фруктовый лёд, uk: фруктовий лід, hi: चुस्की | बर्फ का गोला | बर्फ गोला }
+    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin | dindim | skimo, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo | es kul kul, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון, ru: фруктовый лёд, uk: фруктовий лід, hi: चुस्की | बर्फ का गोला | बर्फ गोला, ar: اسكيمو | مصاصة مثلجة }
 
   fruit salad:
     course: dessert
@@ -166,7 +166,7 @@ dishes:
     defining: dark chocolate 32
     usual: cream 16, butter 4, cocoa 2
     occasional: hazelnut, almond, peanut
-    names: { en: bonbons | petits fours | rum truffle, es: trufas de chocolate | bombones | trufas con nata | trufas heladas, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, tr: truff, he: טראפלס | טראפלס שוקולד, ru: шоколадные трюфели | конфеты трюфель, el: τρουφάκια, cs: čokoládové lanýže, pl: trufle czekoladowe }
+    names: { en: bonbons | petits fours | rum truffle, es: trufas de chocolate | bombones | trufas con nata | trufas heladas, fr: truffes au chocolat, de: pralinen, pt: bombom | trufa de | trufas de | trufa recheada | trufa tradicional | trufas sortidas, ja: 生チョコ, sv: chokladtryffel, tr: truff, he: טראפלס | טראפלס שוקולד, ru: шоколадные трюфели | конфеты трюфель, el: τρουφάκια, cs: čokoládové lanýže, pl: trufle czekoladowe, ar: ترافل شوكولاتة }
 
   yogurt parfait:
     course: dessert

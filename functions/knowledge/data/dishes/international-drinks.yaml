@@ -52,7 +52,7 @@ dishes:
     course: drink
     main: milk
     defining: espresso 40, milk 30
-    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar | piccolo coffee, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו | קורטדו, th: มัคคิอาโต้ | แมคคิอาโต้ | มัคคิเอโต้ | มาคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또, tr: makiyato, uk: макіато }
+    names: { en: cortado | piccolo latte | espresso macchiato | gibraltar | piccolo coffee, es: café cortado | cortado, fr: café noisette, it: caffè macchiato | marocchino | schiumato, de: kleiner brauner | großer brauner | schale gold | verlängerter braun, pt: pingado | garoto, ru: макиато, bg: макиато, el: μακιάτο, ar: ماكياتو | كورتادو, he: מקיאטו | קורטדו, th: มัคคิอาโต้ | แมคคิอาโต้ | มัคคิเอโต้ | มาคิอาโต้, zh: 玛奇朵, ja: マキアート, ko: 마키아토 | 마끼아또, tr: makiyato, uk: макіато, hi: मैकियाटो }
 
   caramel macchiato:
     like: latte
@@ -144,13 +144,13 @@ dishes:
     course: drink
     generic: true
     usual: ice 280, syrup 80, juice 60
-    names: { en: slushie | slushy | frozen lemonade | cooler | icee | slushee | slurpee | granita drink, es: granizado | raspado, fr: granité, pt: raspadinha, cs: ledová tříšť, el: γρανίτα, zh: 冰沙 | 沙冰, ko: 슬러시, vi: chanh tuyết, th: ปั่น | น้ำปั่น | เกล็ดหิมะ | สเลอปี้, ja: フローズン, ar: سلاش, he: ברד, pl: granita, ru: слаш, tr: frozen }
+    names: { en: slushie | slushy | frozen lemonade | cooler | icee | slushee | slurpee | granita drink, es: granizado | raspado, fr: granité, pt: raspadinha, cs: ledová tříšť, el: γρανίτα, zh: 冰沙 | 沙冰, ko: 슬러시, vi: chanh tuyết, th: ปั่น | น้ำปั่น | เกล็ดหิมะ | สเลอปี้, ja: フローズン, ar: سلاش, he: ברד, pl: granita, ru: слаш, tr: frozen, hi: स्लश }
 
   fruit punch:
     course: drink
     usual: juice 200, water 120, sugar 20
     occasional: rum
-    names: { en: punch, es: ponche | naranjada | piñada, de: punsch, ru: пунш, th: พั้นช์ | พันช์ | พั้นซ์, zh: 菠萝冰 | 杂果宾治 | 什果宾治, uk: пунш | крюшон, bg: пунш, cs: punč, pl: poncz, el: παντς }
+    names: { en: punch, es: ponche | naranjada | piñada, de: punsch, ru: пунш, th: พั้นช์ | พันช์ | พั้นซ์, zh: 菠萝冰 | 杂果宾治 | 什果宾治, uk: пунш | крюшон, bg: пунш, cs: punč, pl: poncz, el: παντς, he: פונץ' }
 
   cocktail:
     course: drink

@@ -371,7 +371,7 @@ dishes:
     defining: potato 190
     usual: vegetable oil 15, rosemary 0.5
     occasional: butter, duck fat
-    names: { en: roasted potatoes | roasties | hasselback, es: patatas asadas | patatas panaderas | panaderas | patatas doradas | papas doradas, fr: pommes de terre rôties | pommes grenailles | pommes boulangère | pommes château | pommes cocotte, it: patate al forno | patate arrosto, de: rosmarinkartoffeln | nusskartoffeln | currykartoffeln | bäckerinkartoffeln, pt: batata assada | batatas a murro | batatas douradas | batata dourada | batatas coradas | batata corada | batatas ao murro, sv: rostad potatis | ugnspotatis | slottspotatis, pl: ziemniaki pieczone | ziemniaki opiekane, cs: pečené brambory, bg: печени картофи, el: πατάτες φούρνου, nl: ovenaardappels | ovenaardappeltjes | gebakken aardappelen | gebakken aardappeltjes, tr: fırın patates, ru: запечённый картофель, uk: запечена картопля | печена картопля }
+    names: { en: roasted potatoes | roasties | hasselback, es: patatas asadas | patatas panaderas | panaderas | patatas doradas | papas doradas, fr: pommes de terre rôties | pommes grenailles | pommes boulangère | pommes château | pommes cocotte, it: patate al forno | patate arrosto, de: rosmarinkartoffeln | nusskartoffeln | currykartoffeln | bäckerinkartoffeln, pt: batata assada | batatas a murro | batatas douradas | batata dourada | batatas coradas | batata corada | batatas ao murro, sv: rostad potatis | ugnspotatis | slottspotatis, pl: ziemniaki pieczone | ziemniaki opiekane, cs: pečené brambory, bg: печени картофи, el: πατάτες φούρνου, nl: ovenaardappels | ovenaardappeltjes | gebakken aardappelen | gebakken aardappeltjes, tr: fırın patates, ru: запечённый картофель, uk: запечена картопля | печена картопля, he: תפוחי אדמה מדורה | תפוחי אדמה צלויים }
 
   baked potato:
     course: side
@@ -379,7 +379,7 @@ dishes:
     defining: potato 290
     usual: butter 16
     occasional: sour cream, cheddar, margarine
-    names: { en: jacket potato | jacket | jackets | baked spud | jacket spud | stuffed potato | spud, es: papa al horno, fr: pomme au four, de: ofenkartoffel | folienkartoffel, nl: gepofte aardappel, sv: bakad potatis | bakpotatis, ja: ベイクドポテト, ar: بطاطا مشوية | بيكد بوتيتو, he: תפוח אדמה אפוי, th: มันอบ, bg: печен картоф, cs: pečená brambora | brambora v alobalu, it: patata al cartoccio | patate al cartoccio, ru: картофель в мундире | крошка-картошка, uk: картопля в мундирі, pl: ziemniak w mundurku | ziemniaki w mundurkach, el: πατάτα οφτή | οφτές πατάτες | πατάτα τζάκετ }
+    names: { en: jacket potato | jacket | jackets | baked spud | jacket spud | stuffed potato | spud, es: papa al horno, fr: pomme au four, de: ofenkartoffel | folienkartoffel, nl: gepofte aardappel, sv: bakad potatis | bakpotatis, ja: ベイクドポテト, ar: بطاطا مشوية | بيكد بوتيتو, he: תפוח אדמה אפוי, th: มันอบ, bg: печен картоф, cs: pečená brambora | brambora v alobalu, it: patata al cartoccio | patate al cartoccio, ru: картофель в мундире | крошка-картошка, uk: картопля в мундирі, pl: ziemniak w mundurku | ziemniaki w mundurkach, el: πατάτα οφτή | οφτές πατάτες | πατάτα τζάκετ, hi: बेक्ड पोटैटो }
 
   potato salad:
     course: side
@@ -453,7 +453,7 @@ dishes:
     defining: shrimp 100
     usual: mussel 70, squid 70, white fish 90, oyster 40, butter 15, lemon 25
     occasional: lobster, crab, mayonnaise, wheat flour
-    names: { en: seafood tower | plateau | grand plateau | shellfish tower | shellfish platter, es: mariscada | parrillada de marisco, fr: plateau de fruits de mer | plateau de l'écailler | assiette de l'écailler | plateau du mareyeur, it: crudo di mare | gran crudo | plateau di crudi | crudité di mare, de: meeresfrüchteplatte | fischplatte, pt: mariscada | sinfonia marítima | sinfonia do mar, sv: skaldjursplatå, el: ποικιλία θαλασσινών, zh: 海鲜拼盘, he: פלטת פירות ים, ar: طبق بحريات, ru: плато морепродуктов | ассорти из морепродуктов | морское плато, uk: плато морепродуктів | сет з морепродуктів, bg: плато морски дарове }
+    names: { en: seafood tower | plateau | grand plateau | shellfish tower | shellfish platter, es: mariscada | parrillada de marisco, fr: plateau de fruits de mer | plateau de l'écailler | assiette de l'écailler | plateau du mareyeur, it: crudo di mare | gran crudo | plateau di crudi | crudité di mare, de: meeresfrüchteplatte | fischplatte, pt: mariscada | sinfonia marítima | sinfonia do mar, sv: skaldjursplatå, el: ποικιλία θαλασσινών, zh: 海鲜拼盘, he: פלטת פירות ים, ar: طبق بحريات, ru: плато морепродуктов | ассорти из морепродуктов | морское плато, uk: плато морепродуктів | сет з морепродуктів, bg: плато морски дарове, tr: deniz ürünleri tabağı }
 
   stuffed peppers:
     course: main
@@ -499,7 +499,7 @@ dishes:
     defining: vegetable 110
     usual: vegetable stock 220, potato 35, tomato 30, olive oil 6, salt 1.5
     occasional: pasta, barley, soup base, butter
-    names: { es: sopa de verduras, fr: soupe de légumes, it: zuppa di verdure | passato di verdure | passato di verdura, de: gemüsesuppe | gemüseeintopf, pt: sopa de legumes, nl: groentesoep, pl: zupa jarzynowa, cs: zeleninová polévka, ru: овощной суп, bg: зеленчукова супа | градинарска супа | градинарска чорба, el: χορτόσουπα, sv: grönsakssoppa, hi: वेज सूप, ar: شوربة خضار, tr: sebze çorbası, uk: овочевий суп }
+    names: { es: sopa de verduras, fr: soupe de légumes, it: zuppa di verdure | passato di verdure | passato di verdura, de: gemüsesuppe | gemüseeintopf, pt: sopa de legumes, nl: groentesoep, pl: zupa jarzynowa, cs: zeleninová polévka, ru: овощной суп, bg: зеленчукова супа | градинарска супа | градинарска чорба, el: χορτόσουπα, sv: grönsakssoppa, hi: वेज सूप, ar: شوربة خضار, tr: sebze çorbası, uk: овочевий суп, he: מרק ירקות }
 
   garlic bread:
     course: side
@@ -515,7 +515,7 @@ dishes:
     defining: bread 90
     usual: butter 15
     occasional: rye bread, walnut
-    names: { en: bread and butter | bread service | roll and butter | rolls and butter | bread board | bread and oil | breads and spreads, es: cesta de pan, fr: corbeille de pain, de: brotkorb, pt: couvert, nl: broodplankje | broodmandje, ru: хлебная корзина, cs: košík pečiva | ošatka pečiva, it: cestino di pane | pane e coperto, he: סלסלת לחמים | סלסלת לחם, tr: ekmek sepeti, uk: хлібний кошик | хлібна корзина, pl: koszyk pieczywa, el: κουβέρ | καλάθι ψωμιού }
+    names: { en: bread and butter | bread service | roll and butter | rolls and butter | bread board | bread and oil | breads and spreads, es: cesta de pan, fr: corbeille de pain, de: brotkorb, pt: couvert, nl: broodplankje | broodmandje, ru: хлебная корзина, cs: košík pečiva | ošatka pečiva, it: cestino di pane | pane e coperto, he: סלסלת לחמים | סלסלת לחם, tr: ekmek sepeti, uk: хлібний кошик | хлібна корзина, pl: koszyk pieczywa, el: κουβέρ | καλάθι ψωμιού, ar: سلة خبز }
 
   crudités:
     course: starter

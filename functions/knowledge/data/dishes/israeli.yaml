@@ -8,7 +8,7 @@ dishes:
     defining: egg 110, tomato 200
     usual: bell pepper 55, onion 35, olive oil 16, garlic 5, paprika 2, salt 2, bread 60
     occasional: feta, tahini
-    names: { en: shakshouka | chakchouka, fr: chakchouka, de: schakschuka, pl: szakszuka, ru: шакшука, uk: шакшука, ar: شكشوكة, he: שקשוקה | שקשוקית, zh: 北非蛋, ja: シャクシュカ, ko: 샥슈카 | 에그인헬, cs: šakšuka, bg: шакшука, el: σακσούκα }
+    names: { en: shakshouka | chakchouka, fr: chakchouka, de: schakschuka, pl: szakszuka, ru: шакшука, uk: шакшука, ar: شكشوكة, he: שקשוקה | שקשוקית, zh: 北非蛋, ja: シャクシュカ, ko: 샥슈카 | 에그인헬, cs: šakšuka, bg: шакшука, el: σακσούκα, hi: शक्शुका }
   sabich:
     course: main
     english: pita with fried eggplant and egg

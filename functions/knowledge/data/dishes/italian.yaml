@@ -323,7 +323,7 @@ dishes:
     method: boiled
     defining: spaghetti 240, bolognese sauce 210
     usual: parmesan 14, olive oil 6
-    names: { en: bolognese | spag bol | bolognaise, es: boloñesa | espaguetis a la boloñesa, fr: bolognaise, it: bolognese | alla bolognese, de: pasta asciutta, pt: bolonhesa | à bolonhesa, pl: spaghetti bolońskie, cs: boloňské špagety, ru: болоньезе, uk: болоньєзе | болоньєз, bg: болонезе, el: μπολονέζ | μακαρόνια με κιμά, tr: bolonez, ar: بولونيز, he: בולונז, th: โบโลเนส | โบลองเนส, vi: mì ý sốt bò bằm | mỳ ý sốt bò bằm | mì ý bò bằm | mỳ ý bò băm | mỳ ý sốt bò băm | mì ý xốt bò bằm | mỳ ý xốt bò bằm | mỳ ý xốt bò băm, zh: 肉酱意面 | 肉酱意粉 | 意大利肉酱面, ja: ボロネーゼ | ミートスパ | ミートソーススパゲティ, ko: 볼로네제 }
+    names: { en: bolognese | spag bol | bolognaise, es: boloñesa | espaguetis a la boloñesa, fr: bolognaise, it: bolognese | alla bolognese, de: pasta asciutta, pt: bolonhesa | à bolonhesa, pl: spaghetti bolońskie, cs: boloňské špagety, ru: болоньезе, uk: болоньєзе | болоньєз, bg: болонезе, el: μπολονέζ | μακαρόνια με κιμά, tr: bolonez, ar: بولونيز, he: בולונז, th: โบโลเนส | โบลองเนส, vi: mì ý sốt bò bằm | mỳ ý sốt bò bằm | mì ý bò bằm | mỳ ý bò băm | mỳ ý sốt bò băm | mì ý xốt bò bằm | mỳ ý xốt bò bằm | mỳ ý xốt bò băm, zh: 肉酱意面 | 肉酱意粉 | 意大利肉酱面, ja: ボロネーゼ | ミートスパ | ミートソーススパゲティ, ko: 볼로네제, hi: बोलोनीज़ }
 
   tagliatelle al ragù:
     course: main
@@ -657,7 +657,7 @@ dishes:
     generic: true
     defining: potato 185
     usual: wheat flour 58, egg 16, butter 14, parmesan 12
-    names: { es: ñoquis, it: gnocchi di patate | gnocchetti | chicche | chicche di patate | gnocco | topini, pt: nhoque | inhoque, cs: noky, ru: ньокки, uk: ньокі, bg: ньоки, el: νιόκι, ar: نيوكي, he: ניוקי, zh: 意式土豆团子, ja: ニョッキ, ko: 뇨끼, th: ญ็อกกี, de: gnocchipfanne | gnocci, tr: niyokki }
+    names: { es: ñoquis, it: gnocchi di patate | gnocchetti | chicche | chicche di patate | gnocco | topini, pt: nhoque | inhoque, cs: noky, ru: ньокки, uk: ньокі, bg: ньоки, el: νιόκι, ar: نيوكي, he: ניוקי, zh: 意式土豆团子, ja: ニョッキ, ko: 뇨끼, th: ญ็อกกี, de: gnocchipfanne | gnocci, tr: niyokki, hi: न्योकी }
 
   gnocchi alla sorrentina:
     like: gnocchi

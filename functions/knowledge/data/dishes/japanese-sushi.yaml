@@ -15,7 +15,7 @@ dishes:
     pieces: 6
     main: tuna
     usual: tuna 95, daikon 20, soy sauce 8, wasabi 1.5
-    names: { es: sashimi, fr: sashimi, it: sashimi, de: sashimi, pt: sashimi | ussuzukuri | sachimi | ussuzukury, ru: сашими, uk: сашимі, bg: сашими, el: σασίμι, ar: ساشيمي, he: סשימי, th: ซาชิมิ | ซาซิมิ | ปลาดิบ | ซาซึมิ | ซาสึมิ | ชาชิมิ, vi: sashimi, id: sashimi, zh: 刺身 | 生鱼片 | 鱼生, ja: 刺身 | 刺し身 | お刺身 | 刺し | 刺 | お造り | 造り | 薄造り | 活造り | 姿造り | 洗い | 昆布締め | 昆布〆 | さしみ | おつくり, ko: 사시미, tr: saşimi, en: usuzukuri }
+    names: { es: sashimi, fr: sashimi, it: sashimi, de: sashimi, pt: sashimi | ussuzukuri | sachimi | ussuzukury, ru: сашими, uk: сашимі, bg: сашими, el: σασίμι, ar: ساشيمي, he: סשימי, th: ซาชิมิ | ซาซิมิ | ปลาดิบ | ซาซึมิ | ซาสึมิ | ชาชิมิ, vi: sashimi, id: sashimi, zh: 刺身 | 生鱼片 | 鱼生, ja: 刺身 | 刺し身 | お刺身 | 刺し | 刺 | お造り | 造り | 薄造り | 活造り | 姿造り | 洗い | 昆布締め | 昆布〆 | さしみ | おつくり, ko: 사시미, tr: saşimi, en: usuzukuri, hi: साशिमी }
   sashimi platter:
     course: main
     method: raw
@@ -30,7 +30,7 @@ dishes:
     defining: sushi rice 230, tuna 38, salmon 38
     usual: shrimp 18, squid 14, yellowtail 20, tamagoyaki 22, salmon roe 8, nori 2, soy sauce 12, wasabi 2
     occasional: eel, sesame, scallop
-    names: { en: sushi moriawase | assorted sushi | sushi set | sushi combo | omakase, zh: 寿司拼盘, ja: 寿司盛り合わせ | にぎり盛り合わせ | 上にぎり | 特上にぎり, ko: 모듬초밥 | 모둠초밥, es: barco de sushi, pt: combinado | combinados | combo japa | combo sushi | barca de sushi | barca japonesa | barca do chef | barca de salmão | moriawase, ru: суши-сет, uk: суші-сет, cs: sushi set, pl: zestaw sushi, bg: суши сет }
+    names: { en: sushi moriawase | assorted sushi | sushi set | sushi combo | omakase, zh: 寿司拼盘, ja: 寿司盛り合わせ | にぎり盛り合わせ | 上にぎり | 特上にぎり, ko: 모듬초밥 | 모둠초밥, es: barco de sushi, pt: combinado | combinados | combo japa | combo sushi | barca de sushi | barca japonesa | barca do chef | barca de salmão | moriawase, ru: суши-сет, uk: суші-сет, cs: sushi set, pl: zestaw sushi, bg: суши сет, he: מגש סושי | קומבינציית סושי, ar: طبق سوشي }
   maki:
     course: starter
     generic: true
@@ -39,7 +39,7 @@ dishes:
     defining: sushi rice 90, nori 1.5
     usual: cucumber 30, soy sauce 5
     occasional: sesame, wasabi
-    names: { en: hosomaki | maki roll | makizushi | maki sushi, pt: hossomaki | hossô | hosso | makimono | ebimaki | enrolado de alga, ru: маки, uk: макі | хосомакі, ar: ماكي, he: מאקי | הוסומאקי, ja: 巻き | 巻 | 細巻き | 細巻 | 巻き寿司 | 巻寿司 | 海苔巻き, nl: hoshomaki | hoso maki, pl: maki | hosomaki, cs: maki | hosomaki, th: มากิ | ข้าวห่อสาหร่าย, bg: маки | хосомаки, el: μάκι | χοσομάκι }
+    names: { en: hosomaki | maki roll | makizushi | maki sushi, pt: hossomaki | hossô | hosso | makimono | ebimaki | enrolado de alga, ru: маки, uk: макі | хосомакі, ar: ماكي, he: מאקי | הוסומאקי, ja: 巻き | 巻 | 細巻き | 細巻 | 巻き寿司 | 巻寿司 | 海苔巻き, nl: hoshomaki | hoso maki, pl: maki | hosomaki, cs: maki | hosomaki, th: มากิ | ข้าวห่อสาหร่าย, bg: маки | хосомаки, el: μάκι | χοσομάκι, hi: माकी }
   sushi roll:
     course: main
     generic: true

@@ -665,7 +665,7 @@ dishes:
     course: side
     defining: wakame 85
     usual: sesame oil 5, sesame 2, soy sauce 6, rice vinegar 6, sugar 6
-    names: { en: wakame salad | goma wakame | chuka wakame | chuka salad | hiyashi wakame, es: ensalada de algas | ensalada wakame, fr: salade d'algues | salade wakame, it: insalata di alghe, de: algensalat | seetangsalat | wakamesalat, nl: zeewiersalade | chucka | chuka, ru: салат чука | чука | хияши | хияши вакаме, zh: 海藻沙拉 | 中华海草, ja: 海藻サラダ | わかめサラダ, he: סלט אצות, th: ยำสาหร่าย, vi: salad rong biển, cs: salát z mořských řas | salát wakame, pt: salada de algas, uk: чука | хіяші | хіяші вакаме, pl: goma wakame, bg: салата уакаме, el: σαλάτα φυκιών }
+    names: { en: wakame salad | goma wakame | chuka wakame | chuka salad | hiyashi wakame, es: ensalada de algas | ensalada wakame, fr: salade d'algues | salade wakame, it: insalata di alghe, de: algensalat | seetangsalat | wakamesalat, nl: zeewiersalade | chucka | chuka, ru: салат чука | чука | хияши | хияши вакаме, zh: 海藻沙拉 | 中华海草, ja: 海藻サラダ | わかめサラダ, he: סלט אצות, th: ยำสาหร่าย, vi: salad rong biển, cs: salát z mořských řas | salát wakame, pt: salada de algas, uk: чука | хіяші | хіяші вакаме, pl: goma wakame, bg: салата уакаме, el: σαλάτα φυκιών, tr: yosun salatası }
   tsukemono:
     course: side
     english: Japanese pickles

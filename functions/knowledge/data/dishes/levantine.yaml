@@ -7,7 +7,7 @@ dishes:
     defining: chickpea 115, tahini 26
     usual: lemon juice 13, olive oil 12, garlic 2, salt 1.3
     occasional: pine nut
-    names: { en: houmous | hommus | hummous | humous | hoummus | homous | hommos | homos, es: hummus, fr: houmous | hoummous, it: hummus, de: hummus, pt: homus | húmus | pasta de grão de bico, nl: hummus, sv: hummus | kikärtsröra, pl: hummus, cs: hummus, ru: хумус, uk: хумус, bg: хумус, el: χούμους, tr: humus, ar: حمص بالطحينة | حمص, he: חומוס | חומוס משולשת | משולשת | מחלוטה | חומוס קומפלט, hi: हम्मस, th: ฮัมมูส | ฮูมูส | ฮุมมุส | ฮอมมูส, zh: 鹰嘴豆泥, ja: フムス, ko: 후무스 }
+    names: { en: houmous | hommus | hummous | humous | hoummus | homous | hommos | homos, es: hummus, fr: houmous | hoummous, it: hummus, de: hummus, pt: homus | húmus | pasta de grão de bico, nl: hummus, sv: hummus | kikärtsröra, pl: hummus, cs: hummus, ru: хумус, uk: хумус, bg: хумус, el: χούμους, tr: humus, ar: حمص بالطحينة | حمص, he: חומוס | חומוס משולשת | משולשת | מחלוטה | חומוס קומפלט, hi: हम्मस | हमस | हुम्मस, th: ฮัมมูส | ฮูมูส | ฮุมมุส | ฮอมมูส, zh: 鹰嘴豆泥, ja: フムス, ko: 후무스 }
   hummus with meat:
     like: hummus
     main: lamb
@@ -28,7 +28,7 @@ dishes:
     defining: eggplant 150
     usual: tahini 20, lemon juice 10, olive oil 10, garlic 2, salt 1.3
     occasional: yogurt, walnut, mayonnaise
-    names: { en: baba ganoush | baba ghanouj | babaganoush | baba ganouj | eggplant dip | aubergine dip | smoked eggplant dip | smoky aubergine dip, ru: бабагануш, tr: babagannuş | abagannuş | patlıcan salatası | abugannuş | patlıcan ezme | babaganuş, ar: بابا غنوج | سلطة الراهب | بابا غنوش, he: באבא גנוש | חציל בטחינה | בבא גנוש, ja: ババガヌーシュ, sv: aubergineröra, pt: babaganuche | babaganush | babaganoush | baba ganuche | pasta de berinjela | babaganuj, bg: баба гануш, uk: бабагануш, el: μπαμπαγκανούς }
+    names: { en: baba ganoush | baba ghanouj | babaganoush | baba ganouj | eggplant dip | aubergine dip | smoked eggplant dip | smoky aubergine dip, ru: бабагануш, tr: babagannuş | abagannuş | patlıcan salatası | abugannuş | patlıcan ezme | babaganuş, ar: بابا غنوج | سلطة الراهب | بابا غنوش, he: באבא גנוש | חציל בטחינה | בבא גנוש, ja: ババガヌーシュ, sv: aubergineröra, pt: babaganuche | babaganush | babaganoush | baba ganuche | pasta de berinjela | babaganuj, bg: баба гануш, uk: бабагануш, el: μπαμπαγκανούς, hi: बाबा गनुश }
   moutabal:
     like: baba ghanoush
     english: eggplant and tahini dip
@@ -55,7 +55,7 @@ dishes:
     method: raw
     defining: parsley 60, bulgur 35
     usual: tomato 65, onion 14, mint 6, lemon juice 18, olive oil 17, salt 1.2
-    names: { en: tabouleh | tabouli | tabbouli | taboule, es: tabulé, fr: taboulé, it: tabulè, de: taboulé, pt: tabule, ru: табуле, el: ταμπουλέ, ar: تبولة, he: טבולה | טאבולה, ja: タブーリ, bg: табуле, tr: tabule, uk: табуле, cs: tabulé | tabouleh, pl: tabule }
+    names: { en: tabouleh | tabouli | tabbouli | taboule, es: tabulé, fr: taboulé, it: tabulè, de: taboulé, pt: tabule, ru: табуле, el: ταμπουλέ, ar: تبولة, he: טבולה | טאבולה, ja: タブーリ, bg: табуле, tr: tabule, uk: табуле, cs: tabulé | tabouleh, pl: tabule, hi: तबूलेह }
   fattoush:
     course: salad
     english: salad with toasted pita
@@ -411,7 +411,7 @@ dishes:
     defining: wheat flour 70, sesame 11
     usual: water 38, vegetable oil 4, sugar 4, salt 1
     occasional: milk
-    names: { en: jerusalem bagel, ar: كعك بالسمسم | كعك | كعكة طرابلسية | كعكة عصرونية | كعك القدس | كعكة زعتر | كعكة كنافة | كعكة حلوم | كعكة عكاوي, he: בייגלה ירושלמי | בייגל ירושלמי | בייגלה | כעך | כעכים }
+    names: { en: jerusalem bagel, ar: كعك بالسمسم | كعك | كعكة طرابلسية | كعكة عصرونية | كعك القدس | كعكة زعتر, he: בייגלה ירושלמי | בייגל ירושלמי | בייגלה | כעך | כעכים }
   eggah:
     course: main
     method: pan-fried
@@ -576,3 +576,9 @@ dishes:
     defining: puff pastry 70, syrup 25
     usual: clotted cream 40
     names: { ar: كاهي }
+
+  cheese kaak:
+    like: kaak
+    english: sesame bread filled with cheese
+    defining: akkawi 70
+    names: { ar: كعكة جبنة | كعكة حلوم | كعكة عكاوي | كعكة قشقوان }

@@ -9,7 +9,7 @@ dishes:
     main: lamb
     usual: lamb 170, onion 75, carrot 50, tomato 50, olive oil 18, ras el hanout 3, water 70, salt 2.5
     occasional: almond, sesame, butter, dried apricot, bread
-    names: { en: tajine, es: tajine | tayín, fr: tajine, it: tajine, de: tajine, nl: tajine, ru: тажин, ar: طاجين | طاجن | طواجن, he: טאג'ין, zh: 塔吉锅, ja: タジン, uk: тажин, bg: тажин, cs: tažín | tádžín, pl: tadżin, el: ταζίν }
+    names: { en: tajine, es: tajine | tayín, fr: tajine, it: tajine, de: tajine, nl: tajine, ru: тажин, ar: طاجين | طاجن | طواجن, he: טאג'ין, zh: 塔吉锅, ja: タジン, uk: тажин, bg: тажин, cs: tažín | tádžín, pl: tadżin, el: ταζίν, tr: tajin }
   chicken tagine with preserved lemon:
     course: main
     method: stewed

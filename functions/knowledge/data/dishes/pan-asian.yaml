@@ -117,7 +117,7 @@ dishes:
     defining: tapioca starch 20, shrimp 5, vegetable oil 10
     usual: salt 1, sugar 1
     occasional: wheat flour, egg, fish
-    names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi | nuvole di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง | ข้าวเกรียบ, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy, pl: chipsy krewetkowe | prażynki krewetkowe, ru: креветочные чипсы, bg: чипс от скариди, he: קרופוק, tr: karides cipsi | karides krakeri, uk: креветкові чіпси, el: τσιπς γαρίδας, pt: hóstias de camarão | mandiopã }
+    names: { en: shrimp crackers | shrimp chips | krupuk, es: pan de gambas, fr: chips de crevettes, it: nuvole di drago | nuvolette di gamberi | nuvole di gamberi, de: krabbenchips | krupuk, nl: kroepoek, sv: räkchips, th: ข้าวเกรียบกุ้ง | ข้าวเกรียบ, vi: bánh phồng tôm | phồng tôm | bánh phồng, id: kerupuk | krupuk | kerupuk udang | koya, ms: keropok, zh: 虾片, ja: えびせん, ko: 새우칩, cs: krevetové lupínky | krabí chipsy | krabí lupínky | krevetové chipsy, pl: chipsy krewetkowe | prażynki krewetkowe, ru: креветочные чипсы, bg: чипс от скариди, he: קרופוק, tr: karides cipsi | karides krakeri, uk: креветкові чіпси, el: τσιπς γαρίδας, pt: hóstias de camarão | mandiopã, ar: رقائق الروبيان }
   coconut rice:
     course: side
     method: steamed
@@ -157,7 +157,7 @@ dishes:
     generic: true
     defining: tea 300, tapioca pearls 27
     usual: milk 90, creamer 20, sugar 28
-    names: { en: boba | boba tea | boba milk tea | pearl milk tea | bubble milk tea, fr: thé aux perles, ru: бабл ти, th: ชานมไข่มุก, vi: trà sữa trân châu, zh: 珍珠奶茶 | 波霸奶茶 | 珍奶, ja: タピオカミルクティー, ko: 버블티, pt: boba, pl: boba, bg: бабъл ти, uk: бабл ті, he: באבל טי, ar: بابل تي | بوبا, el: μπαμπλ τι }
+    names: { en: boba | boba tea | boba milk tea | pearl milk tea | bubble milk tea, fr: thé aux perles, ru: бабл ти, th: ชานมไข่มุก, vi: trà sữa trân châu, zh: 珍珠奶茶 | 波霸奶茶 | 珍奶, ja: タピオカミルクティー, ko: 버블티, pt: boba, pl: boba, bg: бабъл ти, uk: бабл ті, he: באבל טי, ar: بابل تي | بوبا, el: μπαμπλ τι, hi: बबल टी | बोबा }
   milk tea:
     course: drink
     generic: true

@@ -115,7 +115,7 @@ dishes:
     defining: sour cream 85
     usual: beef 185, mushroom 60, onion 49, butter 17, wheat flour 8, beef stock 60, mustard 5, salt 1.2
     occasional: egg noodles, worcestershire sauce
-    names: { en: stroganoff, pl: strogonow, ru: бефстроганов | строганов | по-строгановски, uk: бефстроганов, bg: бьоф строганов, tr: straganof | strogonof | stroganof | böf straganof, ar: ستروجانوف, he: סטרוגנוף, zh: 俄式酸奶牛肉, ja: ビーフストロガノフ, ko: 스트로가노프, el: στρογκανόφ, cs: stroganov | stroganof, fr: stroganov }
+    names: { en: stroganoff, pl: strogonow, ru: бефстроганов | строганов | по-строгановски, uk: бефстроганов, bg: бьоф строганов, tr: straganof | strogonof | stroganof | böf straganof, ar: ستروجانوف, he: סטרוגנוף, zh: 俄式酸奶牛肉, ja: ビーフストロガノフ, ko: 스트로가노프, el: στρογκανόφ, cs: stroganov | stroganof, fr: stroganov, hi: स्ट्रोगनॉफ }
 
   kotleti:
     course: main

@@ -13,7 +13,7 @@ dishes:
     method: pan-fried
     defining: egg 100, potato 135
     usual: onion 32, olive oil 24, salt 1
-    names: { en: spanish tortilla | tortilla espanola | potato tortilla | spanish potato tortilla, es: tortilla de patatas | tortilla española | tortilla de patata | tortilla de papas | pincho de tortilla | tortilla | truita | truita de patates, de: spanische tortilla | kartoffeltortilla | kartoffel-gemüse-tortilla, ru: испанская тортилья, zh: 西班牙土豆饼, ja: スパニッシュオムレツ, it: tortilla di patate, nl: spaanse tortilla, bg: картофена тортила | испанска тортила | испански омлет, pt: tortilha espanhola, fr: tortilla espagnole | tortilla de pommes de terre, he: טורטייה ספרדית }
+    names: { en: spanish tortilla | tortilla espanola | potato tortilla | spanish potato tortilla, es: tortilla de patatas | tortilla española | tortilla de patata | tortilla de papas | pincho de tortilla | tortilla | truita | truita de patates, de: spanische tortilla | kartoffeltortilla | kartoffel-gemüse-tortilla, ru: испанская тортилья, zh: 西班牙土豆饼, ja: スパニッシュオムレツ, it: tortilla di patate, nl: spaanse tortilla, bg: картофена тортила | испанска тортила | испански омлет, pt: tortilha espanhola, fr: tortilla espagnole | tortilla de pommes de terre, he: טורטייה ספרדית, ar: أومليت إسباني, tr: ispanyol omleti }
 
   patatas bravas:
     course: starter
@@ -680,7 +680,7 @@ dishes:
     defining: wheat flour 52
     usual: water 48, vegetable oil 24, sugar 14, chocolate sauce 35
     occasional: egg, butter
-    names: { es: churro | porras | tejeringos | calentitos | jeringos, ru: чуррос, uk: чурос, bg: чурос, ar: تشوروز, he: צ'ורוס, th: ชูโรส | ชูโร, zh: 吉事果, ja: チュロス, ko: 츄러스 | 추로스 | 츄로스, el: τσούρος, fr: chichis | chichi frégi, pt: farturas }
+    names: { es: churro | porras | tejeringos | calentitos | jeringos, ru: чуррос, uk: чурос, bg: чурос, ar: تشوروز, he: צ'ורוס, th: ชูโรส | ชูโร, zh: 吉事果, ja: チュロス, ko: 츄러스 | 추로스 | 츄로스, el: τσούρος, fr: chichis | chichi frégi, pt: farturas, hi: चुरोस }
 
   crema catalana:
     course: dessert

@@ -6,7 +6,7 @@ dishes:
     course: main
     defining: gruyère 115, swiss cheese 85
     usual: white wine 80, bread 160, cornstarch 4, fruit brandy 6, garlic 2
-    names: { en: fondue, fr: fondue savoyarde | fondue moitié-moitié, de: käsefondue | fondue, ru: фондю, zh: 芝士火锅, ja: チーズフォンデュ, ko: 퐁듀, tr: fondü, ar: فوندو, he: פונדו, th: ฟองดู | ฟองดูว์, bg: фондю, uk: фондю, el: φοντί | φοντύ, pt: fundue | fondi }
+    names: { en: fondue, fr: fondue savoyarde | fondue moitié-moitié, de: käsefondue | fondue, ru: фондю, zh: 芝士火锅, ja: チーズフォンデュ, ko: 퐁듀, tr: fondü, ar: فوندو, he: פונדו, th: ฟองดู | ฟองดูว์, bg: фондю, uk: фондю, el: φοντί | φοντύ, pt: fundue | fondi, hi: फोंड्यू }
 
   raclette dinner:
     course: main

@@ -172,7 +172,7 @@ dishes:
     defining: yellow curry paste 30, coconut milk 220
     usual: chicken 130, potato 80, onion 35, fish sauce 14, palm sugar 8, vegetable oil 6
     occasional: peanut, evaporated milk
-    names: { en: thai yellow curry | gaeng karee | kaeng kari | gaeng garee | gang garee | gang karee | kang karee, es: curry amarillo, fr: curry jaune, it: curry giallo, de: gelbes curry, nl: gele curry | keng karie | keng kari | keng karee, sv: gul curry, pl: żółte curry, cs: žluté kari, ru: жёлтый карри, th: แกงกะหรี่ | แกงกระหรี่, zh: 黄咖喱, ja: イエローカレー, he: קארי צהוב, uk: жовте карі, el: κίτρινο κάρυ }
+    names: { en: thai yellow curry | gaeng karee | kaeng kari | gaeng garee | gang garee | gang karee | kang karee, es: curry amarillo, fr: curry jaune, it: curry giallo, de: gelbes curry, nl: gele curry | keng karie | keng kari | keng karee, sv: gul curry, pl: żółte curry, cs: žluté kari, ru: жёлтый карри, th: แกงกะหรี่ | แกงกระหรี่, zh: 黄咖喱, ja: イエローカレー, he: קארי צהוב, uk: жовте карі, el: κίτρινο κάρυ, ar: كاري أصفر }
   massaman curry:
     course: main
     method: stewed
@@ -802,7 +802,7 @@ dishes:
     defining: mango 140, sticky rice 130, coconut milk 70
     usual: sugar 22, salt 0.7
     occasional: sesame, mung bean
-    names: { en: sticky rice with mango | mango with sticky rice | sweet sticky rice with mango | khao niao mamuang, es: arroz glutinoso con mango, fr: riz gluant à la mangue, de: klebreis mit mango | mango mit klebreis, th: ข้าวเหนียวมะม่วง, vi: xôi xoài, id: ketan mangga, ms: pulut mangga, zh: 芒果糯米饭, ja: カオニャオマムアン, ko: 망고밥, ru: манго с клейким рисом, cs: lepkavá rýže s mangem }
+    names: { en: sticky rice with mango | mango with sticky rice | sweet sticky rice with mango | khao niao mamuang, es: arroz glutinoso con mango, fr: riz gluant à la mangue, de: klebreis mit mango | mango mit klebreis, th: ข้าวเหนียวมะม่วง, vi: xôi xoài, id: ketan mangga, ms: pulut mangga, zh: 芒果糯米饭, ja: カオニャオマムアン, ko: 망고밥, ru: манго с клейким рисом, cs: lepkavá rýže s mangem, he: מנגו סטיקי רייס }
   tub tim krob:
     course: dessert
     english: water chestnuts in iced coconut milk

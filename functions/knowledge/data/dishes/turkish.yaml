@@ -22,7 +22,7 @@ dishes:
     defining: lavash 90
     usual: chicken 130, tomato 35, onion 22, lettuce 25, garlic yogurt 32, vegetable oil 10, masala spices 3
     occasional: mayonnaise, sesame
-    names: { en: durum kebab, es: dürüm, fr: dürüm, de: dürüm | dürüm döner | yufka döner, nl: dürüm, sv: kebabrulle, tr: dürüm | zurna | zurna dürüm, pl: rollo | rollo kebab | kebab w cieście | kebab w cienkim cieście, cs: dürüm | durum | kebab tortilla, ru: дюрюм | дюрум, uk: дюрюм, bg: дюрюм }
+    names: { en: durum kebab, es: dürüm, fr: dürüm, de: dürüm | dürüm döner | yufka döner, nl: dürüm, sv: kebabrulle, tr: dürüm | zurna | zurna dürüm, pl: rollo | rollo kebab | kebab w cieście | kebab w cienkim cieście, cs: dürüm | durum | kebab tortilla, ru: дюрюм | дюрум, uk: дюрюм, bg: дюрюм, ar: دوروم }
   iskender kebab:
     course: main
     method: roasted
@@ -389,7 +389,7 @@ dishes:
     defining: rice 190
     usual: onion 18, butter 9, chicken stock 25, salt 1.3
     occasional: orzo, almond
-    names: { en: rice pilaf | pilaff | pilaf rice, es: arroz pilaf, fr: riz pilaf, it: riso pilaf, de: pilaw | pilav, pl: pilaw, bg: пилаф, el: πιλάφι | γαμοπίλαφο, ja: ピラフ, ko: 필라프 | 필래프, ar: بيلاف, ru: пилав, cs: pilaf }
+    names: { en: rice pilaf | pilaff | pilaf rice, es: arroz pilaf, fr: riz pilaf, it: riso pilaf, de: pilaw | pilav, pl: pilaw, bg: пилаф, el: πιλάφι | γαμοπίλαφο, ja: ピラフ, ko: 필라프 | 필래프, ar: بيلاف, ru: пилав, cs: pilaf, he: פילאף }
   bulgur pilaf:
     course: side
     method: steamed
@@ -525,7 +525,7 @@ dishes:
     defining: filo pastry 36, pistachio 14, sugar 30
     usual: walnut 12, butter 18, water 10
     occasional: honey, almond, cashew, egg, peanut
-    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava | belewa, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı | burma | burma tatlısı | saray sarması | fıstıklı dürüm | dürüm tatlısı | sarı burma | sarığı burma | özel kare | dolama | ceviz sarma | gelin bohçası | havuç dilim, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر | سوار الست | برمة | بورمة | جلاش حلو | أساور, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바 }
+    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava | belewa, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı | burma | burma tatlısı | saray sarması | fıstıklı dürüm | dürüm tatlısı | sarı burma | sarığı burma | özel kare | dolama | ceviz sarma | gelin bohçası | havuç dilim, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر | سوار الست | برمة | بورمة | جلاش حلو | أساور, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바, hi: बकलावा }
   kunefe:
     course: dessert
     method: baked
@@ -534,7 +534,7 @@ dishes:
     defining: kataifi pastry 60, akkawi 55
     usual: butter 22, sugar 38, water 18, pistachio 6
     occasional: clotted cream, semolina
-    names: { en: knafeh | kunafa | kanafeh | kunafah | knafe | osmalieh | othmalieh | osmaliyeh, de: künefe, ru: кюнефе | кнафе, tr: künefe, ar: كنافة | كنافة نابلسية | عثملية | عصملية, he: כנאפה | כנפה, el: κιουνεφέ, bg: кюнефе, uk: кюнефе }
+    names: { en: knafeh | kunafa | kanafeh | kunafah | knafe | osmalieh | othmalieh | osmaliyeh, de: künefe, ru: кюнефе | кнафе, tr: künefe, ar: كنافة | كنافة نابلسية | عثملية | عصملية, he: כנאפה | כנפה, el: κιουνεφέ, bg: кюнефе, uk: кюнефе, hi: कुनाफा }
   kadayif:
     course: dessert
     method: baked

@@ -59,7 +59,7 @@ non-alcoholic beer:
   per100g: { kcal: 37, protein: 0.2, carb: 8.1, fat: 0.1, fibre: 0, sugar: 8.1, sodium: 13 }
   role: drink
   serving: 330
-  names: { en: alcohol-free beer | zero beer | near beer | o'doul's | athletic brewing | heineken 0 | lucky saint | beck's blue | na beer, es: cerveza sin alcohol, fr: bière sans alcool, it: birra analcolica, de: alkoholfreies bier, pl: piwo bezalkoholowe, cs: nealkoholické pivo | birell, ru: безалкогольное пиво, ja: ノンアルコールビール | ホッピー | オールフリー | ドライゼロ, bg: безалкохолна бира, uk: безалкогольне пиво }
+  names: { en: alcohol-free beer | zero beer | near beer | o'doul's | athletic brewing | heineken 0 | lucky saint | beck's blue | na beer, es: cerveza sin alcohol, fr: bière sans alcool, it: birra analcolica, de: alkoholfreies bier, pl: piwo bezalkoholowe, cs: nealkoholické pivo | birell, ru: безалкогольное пиво, ja: ノンアルコールビール | ホッピー | オールフリー | ドライゼロ, bg: безалкохолна бира, uk: безалкогольне пиво, he: בירה ללא אלכוהול, ar: بيرة بدون كحول }
 
 cider:
   is: alcohol
@@ -112,7 +112,7 @@ rosé wine:
   is: wine
   usda: 93401030
   per100g: { kcal: 83, protein: 0.4, carb: 3.8, fat: 0, fibre: 0, sugar: 3.8, sodium: 5, alcohol: 9.6 }
-  names: { en: rosato | rosado | blush wine | white zinfandel, es: vino rosado, fr: rosé | vin rosé | tavel | bandol | rosé d'anjou | œil-de-perdrix, de: roséwein | weißherbst | schilcher | schillerwein | oeil de perdrix, ru: розовое вино, bg: розе, el: ροζέ, ja: ロゼ, cs: růžové víno, pl: wino różowe, uk: рожеве вино, tr: roze, he: רוזה יין | יין רוזה, it: cerasuolo | chiaretto }
+  names: { en: rosato | rosado | blush wine | white zinfandel, es: vino rosado, fr: rosé | vin rosé | tavel | bandol | rosé d'anjou | œil-de-perdrix, de: roséwein | weißherbst | schilcher | schillerwein | oeil de perdrix, ru: розовое вино, bg: розе, el: ροζέ, ja: ロゼ, cs: růžové víno, pl: wino różowe, uk: рожеве вино, tr: roze, he: רוזה יין | יין רוזה, it: cerasuolo | chiaretto, ar: نبيذ وردي }
 
 sparkling wine:
   is: wine
@@ -251,7 +251,7 @@ sherry:
   usda: 175112
   per100g: { kcal: 152, protein: 0.2, carb: 11.7, fat: 0, fibre: 0, sugar: 1.1, sodium: 9, alcohol: 14.9 }
   serving: 75
-  names: { en: jerez | oloroso | amontillado | pedro ximénez | fino sherry | cream sherry, es: jerez | pedro ximénez, fr: xérès, ru: херес, ja: シェリー, pt: xerez, uk: херес, bg: шери, el: σέρι }
+  names: { en: jerez | oloroso | amontillado | pedro ximénez | fino sherry | cream sherry, es: jerez | pedro ximénez, fr: xérès, ru: херес, ja: シェリー, pt: xerez, uk: херес, bg: шери, el: σέρι, he: יין שרי }
 
 marsala:
   is: dessert wine
@@ -265,7 +265,7 @@ madeira:
   usda: 93402000
   nearest: true
   per100g: { kcal: 160, protein: 0.2, carb: 13.7, fat: 0, fibre: 0, sugar: 7.8, sodium: 9, alcohol: 15.3 }
-  names: { en: madeira wine, fr: madère, ru: мадера, ja: マデラ, uk: мадера, pl: madera, el: μαδέρα, bg: мадейра }
+  names: { en: madeira wine, fr: madère, ru: мадера, ja: マデラ, uk: мадера, pl: madera, el: μαδέρα, bg: мадейра, he: מדיירה }
 
 vermouth:
   is: wine
@@ -334,7 +334,7 @@ gin:
   is: spirits
   usda: 93503000
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: london dry gin | tanqueray | bombay sapphire | hendrick's | genever | sloe gin | plymouth gin | monkey 47 | sipsmith | the botanist | empress gin | roku gin | old tom | aviation gin | beefeater gin, es: ginebra | beefeater | larios, pt: gim, ru: джин, uk: джин, bg: джин, el: τζιν, tr: cin, he: ג'ין, zh: 金酒 | 琴酒, ja: ジン }
+  names: { en: london dry gin | tanqueray | bombay sapphire | hendrick's | genever | sloe gin | plymouth gin | monkey 47 | sipsmith | the botanist | empress gin | roku gin | old tom | aviation gin | beefeater gin, es: ginebra | beefeater | larios, pt: gim, ru: джин, uk: джин, bg: джин, el: τζιν, tr: cin, he: ג'ין, zh: 金酒 | 琴酒, ja: ジン, ar: مشروب الجن, hi: जिन }
 
 rum:
   is: spirits
@@ -353,7 +353,7 @@ tequila:
   is: spirits
   usda: 93505100
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: mezcal | mescal | reposado | patrón | don julio | jose cuervo | casamigos | blanco tequila | añejo tequila | espolon | herradura | hornitos | el jimador | cazadores | clase azul | sauza | cuervo | lunazul | del maguey | sotol | raicilla | espadin, ru: текила, uk: текіла, bg: текила, el: τεκίλα, tr: tekila, he: טקילה, zh: 龙舌兰, ja: テキーラ, ko: 데킬라, th: เตกีล่า }
+  names: { en: mezcal | mescal | reposado | patrón | don julio | jose cuervo | casamigos | blanco tequila | añejo tequila | espolon | herradura | hornitos | el jimador | cazadores | clase azul | sauza | cuervo | lunazul | del maguey | sotol | raicilla | espadin, ru: текила, uk: текіла, bg: текила, el: τεκίλα, tr: tekila, he: טקילה, zh: 龙舌兰, ja: テキーラ, ko: 데킬라, th: เตกีล่า, ar: تيكيلا, hi: टकीला }
 
 whiskey:
   is: spirits
@@ -391,7 +391,7 @@ fruit brandy:
   usda: 93501000
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: schnapps | kirsch | calvados | slivovitz | rakia | rakija | palinka | eau de vie | apple brandy | plum brandy, de: obstler | kirschwasser | obstbrand | williamsbrand | williams christ | himbeergeist | marillenbrand | edelbrand | zwetschgenwasser | mirabellenbrand | birnenbrand | quittenbrand | schlehengeist | pflümli | träsch | willi, pl: śliwowica, cs: slivovice | hruškovice | meruňkovice | jablkovice | třešňovice, ru: кальвадос, bg: ракия | гроздова | сливова ракия | мускатова ракия, fr: lambig | calva | williamine | vieille prune, uk: слив'янка, pt: medronho }
+  names: { en: schnapps | kirsch | calvados | slivovitz | rakia | rakija | palinka | eau de vie | apple brandy | plum brandy, de: obstler | kirschwasser | obstbrand | williamsbrand | williams christ | himbeergeist | marillenbrand | edelbrand | zwetschgenwasser | mirabellenbrand | birnenbrand | quittenbrand | schlehengeist | pflümli | träsch | willi, pl: śliwowica, cs: slivovice | hruškovice | meruňkovice | jablkovice | třešňovice, ru: кальвадос, bg: ракия | гроздова | сливова ракия | мускатова ракия, fr: lambig | calva | williamine | vieille prune, uk: слив'янка, pt: medronho, he: קירש | קלבדוס }
 
 anise spirit:
   is: spirits
@@ -442,7 +442,7 @@ hazelnut liqueur:
   nearest: true
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   allergens: [treeNuts]
-  names: { en: frangelico | nut liqueur | nocino | walnut liqueur, es: licor de avellana, it: nocino, de: haselnusslikör | nussschnaps | haselnussgeist | haselnussschnaps | nussler | nusserl, ru: франжелико | ореховый ликёр, pl: orzechówka, cs: ořechovice | ořechovka, uk: горіхівка }
+  names: { en: frangelico | nut liqueur | nocino | walnut liqueur, es: licor de avellana, it: nocino, de: haselnusslikör | nussschnaps | haselnussgeist | haselnussschnaps | nussler | nusserl, ru: франжелико | ореховый ликёр, pl: orzechówka, cs: ořechovice | ořechovka, uk: горіхівка, he: ליקר אגוזי לוז, tr: fındık likörü }
 
 egg liqueur:
   is: liqueur
@@ -452,7 +452,7 @@ egg liqueur:
   allergens: [egg]
   sometimes: [dairy]
   tags: [egg]
-  names: { en: advocaat | eierlikör | rompope | egg nogg | snowball cocktail, de: eierlikör, nl: advocaat, pl: ajerkoniak | adwokat, cs: vaječný koňak | vaječný likér | vaječňák, it: vov | bombardino | zabov, ru: яичный ликёр | ликёр адвокат, uk: яєчний лікер, bg: яйчен ликьор }
+  names: { en: advocaat | eierlikör | rompope | egg nogg | snowball cocktail, de: eierlikör, nl: advocaat, pl: ajerkoniak | adwokat, cs: vaječný koňak | vaječný likér | vaječňák, it: vov | bombardino | zabov, ru: яичный ликёр | ликёр адвокат, uk: яєчний лікер, bg: яйчен ликьор, he: ליקר ביצים }
 
 crème de cassis:
   is: liqueur

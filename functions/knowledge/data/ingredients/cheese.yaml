@@ -24,7 +24,7 @@ grana padano:
   usually: [egg]
   tags: [rennet]
   serving: 15
-  names: { en: grana | padano, it: grana | grana padano | trentingrana | lodigiano | raspadura | granone | scaglie, ru: грана падано | грана подано, uk: грана падано, ja: グラナパダーノ, ko: 그라나파다노, de: hartkäse, cs: gran moravia | moravia, he: גרנה פדנו | גרנה | פדנו, zh: 哥瑞纳, bg: грана падано, el: γκράνα παντάνο | γκράνα }
+  names: { en: grana | padano, it: grana | grana padano | trentingrana | lodigiano | raspadura | granone | scaglie, ru: грана падано | грана подано, uk: грана падано, ja: グラナパダーノ, ko: 그라나파다노, de: hartkäse, cs: gran moravia | moravia, he: גרנה פדנו | גרנה | פדנו, zh: 哥瑞纳, bg: грана падано, el: γκράνα παντάνο | γκράνα, ar: جرانا بادانو }
 
 pecorino:
   is: cheese
@@ -48,7 +48,7 @@ buffalo mozzarella:
   per100g: { kcal: 299, protein: 22.2, carb: 2.4, fat: 22.1, fibre: 0, sugar: 0, sodium: 486 }
   tags: [rennet]
   serving: 100
-  names: { en: mozzarella di bufala | bufala, es: mozzarella de búfala, fr: mozzarella de bufflonne | bufflonne, it: mozzarella di bufala | bufala, de: büffelmozzarella, pt: mussarela de búfala, nl: buffelmozzarella, sv: buffelmozzarella, ja: バッファローモッツァレラ, he: מוצרלה באפלו | מוצרלת באפלו | בופלה, ko: 부팔라, zh: 水牛芝士, ru: моцарелла буффало | моцарелла из буйволиного молока, uk: моцарела буфало, bg: биволска моцарела, cs: buvolí mozzarella, pl: mozzarella bawola, el: βουβαλίσια μοτσαρέλα }
+  names: { en: mozzarella di bufala | bufala, es: mozzarella de búfala, fr: mozzarella de bufflonne | bufflonne, it: mozzarella di bufala | bufala, de: büffelmozzarella, pt: mussarela de búfala, nl: buffelmozzarella, sv: buffelmozzarella, ja: バッファローモッツァレラ, he: מוצרלה באפלו | מוצרלת באפלו | בופלה, ko: 부팔라, zh: 水牛芝士, ru: моцарелла буффало | моцарелла из буйволиного молока, uk: моцарела буфало, bg: биволска моцарела, cs: buvolí mozzarella, pl: mozzarella bawola, el: βουβαλίσια μοτσαρέλα, ar: موزاريلا بافلو | موزاريلا الجاموس }
 
 burrata:
   is: cheese
@@ -57,7 +57,7 @@ burrata:
   per100g: { kcal: 299, protein: 22.2, carb: 2.4, fat: 22.1, fibre: 0, sugar: 0, sodium: 486 }
   tags: [lactose]
   serving: 110
-  names: { en: burratina | stracciatella cheese | stracciatella di bufala | stracciatella, it: burrata | stracciatella | stracciata, ru: буррата | страчателла | страччателла, uk: бурата | страчатела | страчателла, bg: бурата | страчатела, el: μπουράτα | στρατσιατέλα, ar: بوراتا, he: בוראטה | סטרצ'טלה, th: บูราต้า, zh: 布拉塔, ja: ブッラータ | ブラータ, ko: 부라타, tr: burata }
+  names: { en: burratina | stracciatella cheese | stracciatella di bufala | stracciatella, it: burrata | stracciatella | stracciata, ru: буррата | страчателла | страччателла, uk: бурата | страчатела | страчателла, bg: бурата | страчатела, el: μπουράτα | στρατσιατέλα, ar: بوراتا, he: בוראטה | סטרצ'טלה, th: บูราต้า, zh: 布拉塔, ja: ブッラータ | ブラータ, ko: 부라타, tr: burata, hi: बुराटा }
 
 scamorza:
   is: cheese
@@ -112,7 +112,7 @@ fontina:
   usda: 170843
   per100g: { kcal: 389, protein: 25.6, carb: 1.6, fat: 31.1, fibre: 0, sugar: 1.6, sodium: 800 }
   tags: [rennet]
-  names: { en: fontal | toma cheese, it: toma, he: פונטינה, ko: 폰티나, ja: フォンティーナ, ru: фонтина, uk: фонтіна }
+  names: { en: fontal | toma cheese, it: toma, he: פונטינה, ko: 폰티나, ja: フォンティーナ, ru: фонтина, uk: фонтіна, ar: فونتينا }
 
 asiago:
   is: cheese
@@ -120,7 +120,7 @@ asiago:
   per100g: { kcal: 412, protein: 29.9, carb: 8.4, fat: 28.8, fibre: 0, sugar: 0.4, sodium: 1398 }
   tags: [rennet]
   serving: 25
-  names: { en: montasio | piave | castelmagno, it: asiago | montasio | bra duro | raschera | bagoss | monte veronese | puzzone | formaggio di fossa | casolet, ko: 아시아고, ru: азиаго }
+  names: { en: montasio | piave | castelmagno, it: asiago | montasio | bra duro | raschera | bagoss | monte veronese | puzzone | formaggio di fossa | casolet, ko: 아시아고, ru: азиаго, he: אסיאגו }
 
 caciocavallo:
   is: cheese
@@ -141,7 +141,7 @@ gorgonzola:
   usda: 14101010
   per100g: { kcal: 353, protein: 21.4, carb: 2.3, fat: 28.7, fibre: 0, sugar: 0.5, sodium: 1146 }
   tags: [rennet]
-  names: { en: dolcelatte | gorg, it: gorgonzola | zola, ru: горгонзола, uk: горгонзола, bg: горгонзола, el: γκοργκοντζόλα, ar: جورجونزولا, he: גורגונזולה, zh: 戈贡佐拉, ja: ゴルゴンゾーラ, ko: 고르곤졸라, fr: gorgo, th: กอร์กอนโซล่า }
+  names: { en: dolcelatte | gorg, it: gorgonzola | zola, ru: горгонзола, uk: горгонзола, bg: горгонзола, el: γκοργκοντζόλα, ar: جورجونزولا, he: גורגונזולה, zh: 戈贡佐拉, ja: ゴルゴンゾーラ, ko: 고르곤졸라, fr: gorgo, th: กอร์กอนโซล่า, hi: गोर्गोंज़ोला }
 
 roquefort:
   is: blue cheese
@@ -154,7 +154,7 @@ stilton:
   is: blue cheese
   usda: 14101010
   per100g: { kcal: 353, protein: 21.4, carb: 2.3, fat: 28.7, fibre: 0, sugar: 0.5, sodium: 1146 }
-  names: { en: shropshire blue, ko: 스틸턴, ja: スティルトン, ru: стилтон, uk: стілтон, el: στίλτον }
+  names: { en: shropshire blue, ko: 스틸턴, ja: スティルトン, ru: стилтон, uk: стілтон, el: στίλτον, he: סטילטון }
 
 cheddar:
   is: cheese
@@ -227,7 +227,7 @@ raclette cheese:
   nearest: true
   per100g: { kcal: 389, protein: 25.6, carb: 1.6, fat: 31.1, fibre: 0, sugar: 1.6, sodium: 800 }
   serving: 60
-  names: { en: morbier | mont d'or | raclette | vacherin mont d'or | vacherin fribourgeois | baked vacherin | vacherin cheese, fr: fromage à raclette | morbier | raclette | savoyarde | à la savoyarde, de: raclettekäse, ru: раклет, ja: ラクレット, ko: 라클렛, he: רקלט, th: แร็กเล็ตต์, zh: 拉可雷特, uk: раклет, bg: раклет, el: ρακλέτ }
+  names: { en: morbier | mont d'or | raclette | vacherin mont d'or | vacherin fribourgeois | baked vacherin | vacherin cheese, fr: fromage à raclette | morbier | raclette | savoyarde | à la savoyarde, de: raclettekäse, ru: раклет, ja: ラクレット, ko: 라클렛, he: רקלט, th: แร็กเล็ตต์, zh: 拉可雷特, uk: раклет, bg: раклет, el: ρακλέτ, ar: راكليت }
 
 alpine cheese:
   is: cheese
@@ -243,14 +243,14 @@ reblochon:
   per100g: { kcal: 352, protein: 23.8, carb: 0.6, fat: 28.2, fibre: 0, sugar: 0.6, sodium: 534 }
   tags: [rennet]
   serving: 50
-  names: { en: saint-nectaire | port salut | pont-l'évêque, fr: reblochon | saint-nectaire | reblo, ru: реблошон }
+  names: { en: saint-nectaire | port salut | pont-l'évêque, fr: reblochon | saint-nectaire | reblo, ru: реблошон, he: רבלושון }
 
 brie:
   is: cheese
   usda: 172177
   per100g: { kcal: 334, protein: 20.8, carb: 0.5, fat: 27.7, fibre: 0, sugar: 0.5, sodium: 629 }
   serving: 50
-  names: { en: brie de meaux | brillat-savarin | saint-marcellin | chaource | triple cream cheese | délice de bourgogne | tunworth | baron bigod | saint andré, fr: brie | coulommiers | chaource | saint-félicien | neufchâtel | cancoillotte | langres, ru: бри, uk: брі, bg: бри, el: μπρι, ar: جبنة بري, he: ברי, th: บรีชีส, zh: 布里奶酪 | 布里芝士, ja: ブリーチーズ | ブリー, ko: 브리치즈, sv: vitmögelost }
+  names: { en: brie de meaux | brillat-savarin | saint-marcellin | chaource | triple cream cheese | délice de bourgogne | tunworth | baron bigod | saint andré, fr: brie | coulommiers | chaource | saint-félicien | neufchâtel | cancoillotte | langres, ru: бри, uk: брі, bg: бри, el: μπρι, ar: جبنة بري, he: ברי, th: บรีชีส, zh: 布里奶酪 | 布里芝士, ja: ブリーチーズ | ブリー, ko: 브리치즈, sv: vitmögelost, hi: ब्री }
 
 camembert:
   is: cheese
@@ -319,7 +319,7 @@ akkawi:
   nearest: true
   per100g: { kcal: 299, protein: 18.1, carb: 3, fat: 23.8, fibre: 0, sugar: 2.3, sodium: 751 }
   serving: 55
-  names: { en: akawi | nabulsi | jibneh, ar: عكاوي | جبنة نابلسية }
+  names: { en: akawi | nabulsi | jibneh, ar: عكاوي | جبنة نابلسية, he: עכאווי }
 
 sulguni:
   is: cheese
@@ -334,14 +334,14 @@ gouda:
   usda: 171241
   per100g: { kcal: 356, protein: 24.9, carb: 2.2, fat: 27.4, fibre: 0, sugar: 2.2, sodium: 819 }
   serving: 30
-  names: { en: smoked gouda | aged gouda | old amsterdam | beemster, nl: goudse kaas | oude kaas | jonge kaas | belegen kaas | jong belegen | extra belegen | belegen, ru: гауда, uk: гауда, bg: гауда, el: γκούντα, ar: جبنة جودا | جودا | غودا | فلمنك, he: גאודה, zh: 高达芝士 | 豪达奶酪 | 豪达, ja: ゴーダ, ko: 고다, th: เกาด้า }
+  names: { en: smoked gouda | aged gouda | old amsterdam | beemster, nl: goudse kaas | oude kaas | jonge kaas | belegen kaas | jong belegen | extra belegen | belegen, ru: гауда, uk: гауда, bg: гауда, el: γκούντα, ar: جبنة جودا | جودا | غودا | فلمنك, he: גאודה, zh: 高达芝士 | 豪达奶酪 | 豪达, ja: ゴーダ, ko: 고다, th: เกาด้า, hi: गौडा }
 
 edam:
   is: cheese
   usda: 173419
   per100g: { kcal: 357, protein: 25, carb: 1.4, fat: 28.6, fibre: 0, sugar: 0, sodium: 973 }
   serving: 30
-  names: { en: edammer | mimolette | queso de bola, de: edamer, pt: queijo flamengo | queijo prato | queijo da ilha | queijo do reino | canastra | meia cura, nl: edammer | leidse kaas | komijnekaas | boerenkaas, cs: eidam | eidamský, ru: эдам, el: ένταμ, ko: 에담, bg: едамер, uk: едам, pl: edamski, he: אדם גבינה | גבינת אדם, ja: エダム, zh: 艾登, th: อีแดม, ar: جبنة إيدام }
+  names: { en: edammer | mimolette | queso de bola, de: edamer, pt: queijo flamengo | queijo prato | queijo da ilha | queijo do reino | canastra | meia cura, nl: edammer | leidse kaas | komijnekaas | boerenkaas, cs: eidam | eidamský, ru: эдам, el: ένταμ, ko: 에담, bg: едамер, uk: едам, pl: edamski, he: אדם גבינה | גבינת אדם | אידם | עדם, ja: エダム, zh: 艾登, th: อีแดม, ar: جبنة إيدام }
 
 havarti:
   is: cheese
@@ -369,7 +369,7 @@ string cheese:
   usda: 14107030
   per100g: { kcal: 296, protein: 23.7, carb: 4.4, fat: 20.4, fibre: 0, sugar: 1.8, sodium: 699 }
   serving: 30
-  names: { en: braided cheese | chechil, cs: korbáčik, tr: dil peyniri | çeçil | örgü peyniri | civil | civil peyniri, ar: جبنة مشللة, ja: さけるチーズ, ko: 스트링치즈, ru: сыр косичка, pl: korbacze, uk: чечіл | сир косичка, bg: чечил }
+  names: { en: braided cheese | chechil, cs: korbáčik, tr: dil peyniri | çeçil | örgü peyniri | civil | civil peyniri, ar: جبنة مشللة, ja: さけるチーズ, ko: 스트링치즈, ru: сыр косичка, pl: korbacze, uk: чечіл | сир косичка, bg: чечил, he: גבינת צמה }
 
 manchego:
   is: cheese
@@ -378,7 +378,7 @@ manchego:
   per100g: { kcal: 413, protein: 29.8, carb: 0.4, fat: 32.3, fibre: 0, sugar: 0.4, sodium: 714 }
   tags: [rennet]
   serving: 40
-  names: { en: idiazabal | mahon | tetilla | zamorano, es: manchego | queso manchego | queso curado | idiazábal | torta del casar | queso de tetilla | arzúa | roncal, ru: манчего, he: מנצ'גו, ko: 만체고, ja: マンチェゴ, zh: 曼彻格, uk: манчего, bg: манчего, el: μαντσέγκο }
+  names: { en: idiazabal | mahon | tetilla | zamorano, es: manchego | queso manchego | queso curado | idiazábal | torta del casar | queso de tetilla | arzúa | roncal, ru: манчего, he: מנצ'גו, ko: 만체고, ja: マンチェゴ, zh: 曼彻格, uk: манчего, bg: манчего, el: μαντσέγκο, ar: مانشيغو }
 
 queso fresco:
   is: cheese

@@ -138,7 +138,7 @@ doenjang:
   usually: [gluten]
   role: seasoning
   serving: 18
-  names: { en: soybean paste | fermented soybean paste | korean soybean paste | bean paste | taucu | tauco | tao jiao | dwenjang, vi: tương | tương bần | tương hột | tương đậu | tương đậu nành, zh: 面豉, ja: テンジャン, ko: 된장 | 막장 | 메주 | 메줏가루, th: เต็นจัง | ทเวนจัง }
+  names: { en: soybean paste | fermented soybean paste | korean soybean paste | bean paste | taucu | tauco | tao jiao | dwenjang, vi: tương | tương bần | tương hột | tương đậu | tương đậu nành, zh: 面豉, ja: テンジャン, ko: 된장 | 막장 | 메주 | 메줏가루, th: เต็นจัง | ทเวนจัง, he: דוינג'אנג }
 
 ketchup:
   is: tomato
@@ -335,7 +335,7 @@ mirin:
   tags: [alcohol, sugar]
   role: seasoning
   serving: 10
-  names: { en: sweet rice wine | sweet sake, ru: мирин, zh: 味醂 | 味淋, ja: みりん | 味醂, ko: 미림 | 맛술, uk: мірін, he: מירין, th: มิริน, bg: мирин, el: μιρίν }
+  names: { en: sweet rice wine | sweet sake, ru: мирин, zh: 味醂 | 味淋, ja: みりん | 味醂, ko: 미림 | 맛술, uk: мірін, he: מירין, th: มิริน, bg: мирин, el: μιρίν, ar: ميرين }
 
 shaoxing wine:
   usda: 93401100

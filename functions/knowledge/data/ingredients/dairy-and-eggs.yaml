@@ -8,7 +8,7 @@ dairy:
   tags: [dairy]
   role: liquid
   serving: 30
-  names: { en: dairy products | milk products | milk solids | milk protein | lactose | casein | caseinate, es: lácteos | lactosa | productos lácteos | caseína, fr: produits laitiers | laitage | lactose | protéines de lait | caséine, it: latticini | lattosio | caseina, de: milchprodukte | milcheiweiß | laktose | milcherzeugnisse | milchzucker | milchprotein | kasein | molkereiprodukt, pt: laticínios | lacticínios | lactose | caseína | bebida láctea | láctea | lácteo | composto lácteo, nl: zuivel | lactose | melkeiwit | melkeiwitten | caseïne, sv: mejeriprodukter | laktos | mjölkprotein | kasein, pl: nabiał | laktoza | białko mleka | kazeina, cs: mléčné výrobky | laktóza | mléčná bílkovina | kasein, ru: молочные продукты | лактоза | молочный белок | казеин | кисломолочный | молочка, uk: молочні продукти | лактоза | молочний білок | кисломолочний, bg: млечни продукти | лактоза, el: γαλακτοκομικά | λακτόζη, tr: süt ürünleri | laktoz | kazein, ar: ألبان | منتجات الألبان | لاكتوز, he: מוצרי חלב | לקטוז | חלבי, hi: डेयरी | दुग्ध उत्पाद, th: ผลิตภัณฑ์นม | แลคโตส, vi: chế phẩm sữa | bơ sữa, id: produk susu | laktosa, ms: tenusu | laktosa, zh: 乳制品 | 奶制品 | 乳糖 | 奶类 | 乳 | 酪 | 酪蛋白 | 乳脂, ja: 乳製品 | 乳成分 | 乳 | カゼイン, ko: 유제품 | 유당 | 카제인 }
+  names: { en: dairy products | milk products | milk solids | milk protein | lactose | casein | caseinate, es: lácteos | lactosa | productos lácteos | caseína, fr: produits laitiers | laitage | lactose | protéines de lait | caséine, it: latticini | lattosio | caseina, de: milchprodukte | milcheiweiß | laktose | milcherzeugnisse | milchzucker | milchprotein | kasein | molkereiprodukt, pt: laticínios | lacticínios | lactose | caseína | bebida láctea | láctea | lácteo | composto lácteo, nl: zuivel | lactose | melkeiwit | melkeiwitten | caseïne, sv: mejeriprodukter | laktos | mjölkprotein | kasein, pl: nabiał | laktoza | białko mleka | kazeina, cs: mléčné výrobky | laktóza | mléčná bílkovina | kasein, ru: молочные продукты | лактоза | молочный белок | казеин | кисломолочный | молочка, uk: молочні продукти | лактоза | молочний білок | кисломолочний, bg: млечни продукти | лактоза, el: γαλακτοκομικά | λακτόζη, tr: süt ürünleri | laktoz | kazein, ar: ألبان | منتجات الألبان | لاكتوز | كازين, he: מוצרי חלב | לקטוז | חלבי | קזאין | חלבון חלב, hi: डेयरी | दुग्ध उत्पाद, th: ผลิตภัณฑ์นม | แลคโตส, vi: chế phẩm sữa | bơ sữa, id: produk susu | laktosa, ms: tenusu | laktosa, zh: 乳制品 | 奶制品 | 乳糖 | 奶类 | 乳 | 酪 | 酪蛋白 | 乳脂, ja: 乳製品 | 乳成分 | 乳 | カゼイン, ko: 유제품 | 유당 | 카제인 }
 
 milk:
   is: dairy
@@ -23,13 +23,13 @@ low-fat milk:
   is: milk
   usda: 11112110
   per100g: { kcal: 50, protein: 3.4, carb: 4.9, fat: 1.9, fibre: 0, sugar: 4.9, sodium: 39 }
-  names: { en: semi-skimmed milk | semi skimmed | reduced fat milk | lowfat milk, es: leche semidesnatada, fr: lait demi-écrémé, de: fettarme milch, nl: halfvolle melk, zh: 低脂奶, ja: 低脂肪乳, ko: 저지방우유, ru: нежирное молоко, cs: polotučné mléko, pt: leite semidesnatado, it: latte parzialmente scremato }
+  names: { en: semi-skimmed milk | semi skimmed | reduced fat milk | lowfat milk, es: leche semidesnatada, fr: lait demi-écrémé, de: fettarme milch, nl: halfvolle melk, zh: 低脂奶, ja: 低脂肪乳, ko: 저지방우유, ru: нежирное молоко, cs: polotučné mléko, pt: leite semidesnatado, it: latte parzialmente scremato, he: חלב דל שומן, ar: حليب قليل الدسم, tr: yarım yağlı süt }
 
 skim milk:
   is: milk
   usda: 11113000
   per100g: { kcal: 34, protein: 3.4, carb: 4.9, fat: 0.1, fibre: 0, sugar: 5.1, sodium: 41 }
-  names: { en: skimmed milk | nonfat milk | non-fat milk | fat-free milk | skinny milk, es: leche desnatada | leche descremada, fr: lait écrémé, it: latte scremato, de: magermilch, pt: leite desnatado, nl: magere melk, zh: 脱脂奶, ja: 無脂肪乳, ko: 무지방우유, ru: обезжиренное молоко, uk: знежирене молоко, pl: mleko odtłuszczone, cs: odstředěné mléko }
+  names: { en: skimmed milk | nonfat milk | non-fat milk | fat-free milk | skinny milk, es: leche desnatada | leche descremada, fr: lait écrémé, it: latte scremato, de: magermilch, pt: leite desnatado, nl: magere melk, zh: 脱脂奶, ja: 無脂肪乳, ko: 무지방우유, ru: обезжиренное молоко, uk: знежирене молоко, pl: mleko odtłuszczone, cs: odstředěné mléko, ar: حليب خالي الدسم, tr: yağsız süt, hi: स्किम्ड मिल्क }
 
 goat milk:
   is: milk
@@ -131,7 +131,7 @@ clotted cream:
   per100g: { kcal: 343, protein: 2, carb: 3.8, fat: 35.6, fibre: 0, sugar: 2.9, sodium: 21 }
   role: topping
   serving: 35
-  names: { en: kaymak | kajmak | devonshire cream | cornish cream, de: kajmak, ru: каймак, bg: каймак, el: καϊμάκι | στάκα, tr: kaymak | kaymaklı | kaymağı, ar: قشطة | قشدة | قيمر | كيمر | قيمق, ja: クロテッドクリーム, ko: 클로티드크림, zh: 凝脂奶油, uk: каймак, cs: kajmak }
+  names: { en: kaymak | kajmak | devonshire cream | cornish cream, de: kajmak, ru: каймак, bg: каймак, el: καϊμάκι | στάκα, tr: kaymak | kaymaklı | kaymağı, ar: قشطة | قشدة | قيمر | كيمر | قيمق, ja: クロテッドクリーム, ko: 클로티드크림, zh: 凝脂奶油, uk: каймак, cs: kajmak, he: קיימק | קשטה }
 
 sour cream:
   is: cream
@@ -146,7 +146,7 @@ crème fraîche:
   nearest: true
   per100g: { kcal: 292, protein: 2.2, carb: 3, fat: 30.9, fibre: 0, sugar: 3, sodium: 34 }
   serving: 30
-  names: { fr: crème fraîche | crème épaisse | crème crue, de: crème fraîche, sv: crème fraiche | fraiche, ru: крем-фреш, he: קרם פרש, bg: крем фреш, uk: крем-фреш, el: κρεμ φρες, cs: cremefresh, ko: 크렘프레슈 | 크렘프레쉬, ja: クレームフレーシュ }
+  names: { fr: crème fraîche | crème épaisse | crème crue, de: crème fraîche, sv: crème fraiche | fraiche, ru: крем-фреш, he: קרם פרש, bg: крем фреш, uk: крем-фреш, el: κρεμ φρες, cs: cremefresh, ko: 크렘프레슈 | 크렘프레쉬, ja: クレームフレーシュ, ar: كريم فريش }
 
 yogurt:
   is: dairy
@@ -180,13 +180,13 @@ labneh:
   nearest: true
   per100g: { kcal: 97, protein: 9, carb: 4, fat: 5, fibre: 0, sugar: 4, sodium: 35 }
   serving: 70
-  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca | chancliche | chanclich, ru: лабне | сюзьма, tr: labne, ar: لبنة, he: לבנה | לאבנה | לבאנה | לבנייה, bg: лабне, el: λαμπνέ | ξύγαλο, uk: лабне, ko: 라브네 }
+  names: { en: labne | labna | lebneh | labaneh | lebni, es: jocoque, pt: coalhada | coalhada seca | chancliche | chanclich, ru: лабне | сюзьма, tr: labne, ar: لبنة, he: לבנה | לאבנה | לבאנה | לבנייה, bg: лабне, el: λαμπνέ | ξύγαλο, uk: лабне, ko: 라브네, hi: लबनेह }
 
 kefir:
   is: milk
   usda: 11115400
   per100g: { kcal: 52, protein: 3.6, carb: 7.5, fat: 1, fibre: 0, sugar: 6.9, sodium: 38 }
-  names: { en: ryazhenka | filmjölk, es: kéfir | kumis, fr: kéfir, sv: filmjölk | fil, pl: kefir | żętyca, cs: kefír | acidofilní mléko | kyška, ru: кефир | ряженка | кумыс | варенец | снежок | ацидофилин, uk: кефір | ряжанка | гуслянка | кумис, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير, ko: 케피어, ja: ケフィア, zh: 开菲尔 }
+  names: { en: ryazhenka | filmjölk, es: kéfir | kumis, fr: kéfir, sv: filmjölk | fil, pl: kefir | żętyca, cs: kefír | acidofilní mléko | kyška, ru: кефир | ряженка | кумыс | варенец | снежок | ацидофилин, uk: кефір | ряжанка | гуслянка | кумис, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير, ko: 케피어, ja: ケフィア, zh: 开菲尔, hi: केफिर }
 
 kashk:
   is: yogurt
@@ -209,7 +209,7 @@ brown butter:
   usda: 173410
   nearest: true
   per100g: { kcal: 717, protein: 0.9, carb: 0.1, fat: 81.1, fibre: 0, sugar: 0.1, sodium: 643 }
-  names: { en: browned butter | beurre noisette | burnt butter | nut-brown butter | noisette butter, es: mantequilla avellana | mantequilla tostada, fr: beurre noisette, it: burro nocciola, de: braune butter, sv: brynt smör, ja: 焦がしバター, nl: bruine boter, cs: hnědé máslo | oříškové máslo hnědé, pl: palone masło, he: חמאה חומה, bg: кафяво масло, pt: manteiga queimada, ko: 브라운버터 | 뵈르누아제트, tr: yanık tereyağı, ru: коричневое масло, el: καμένο βούτυρο }
+  names: { en: browned butter | beurre noisette | burnt butter | nut-brown butter | noisette butter, es: mantequilla avellana | mantequilla tostada, fr: beurre noisette, it: burro nocciola, de: braune butter, sv: brynt smör, ja: 焦がしバター, nl: bruine boter, cs: hnědé máslo | oříškové máslo hnědé, pl: palone masło, he: חמאה חומה, bg: кафяво масло, pt: manteiga queimada, ko: 브라운버터 | 뵈르누아제트, tr: yanık tereyağı, ru: коричневое масло, el: καμένο βούτυρο, ar: زبدة محروقة | زبدة بنية }
 
 ghee:
   is: butter
@@ -248,7 +248,7 @@ dried egg:
   per100g: { kcal: 592, protein: 48.1, carb: 1.1, fat: 43.9, fibre: 0, sugar: 0.6, sodium: 476 }
   role: seasoning
   serving: 5
-  names: { en: egg powder | powdered egg | egg solids, de: eipulver | trockenei, ru: яичный порошок | меланж, zh: 蛋粉, uk: меланж | яєчний порошок, cs: sušená vejce }
+  names: { en: egg powder | powdered egg | egg solids, de: eipulver | trockenei, ru: яичный порошок | меланж, zh: 蛋粉, uk: меланж | яєчний порошок, cs: sušená vejce, he: אבקת ביצים, tr: yumurta tozu }
 
 quail egg:
   is: egg
@@ -263,7 +263,7 @@ duck egg:
   usda: 172189
   per100g: { kcal: 185, protein: 12.8, carb: 1.5, fat: 13.8, fibre: 0, sugar: 0.9, sodium: 146 }
   serving: 70
-  names: { en: goose egg | balut, fr: œuf de cane, de: entenei, th: ไข่เป็ด, vi: trứng vịt | hột vịt | trứng vịt lộn | hột vịt lộn | vịt lộn | trứng lộn | vịt dữa | vịt vữa, id: telur bebek | telor bebek, ms: telur itik, zh: 鸭蛋 | 鹅蛋, ko: 오리알, ru: утиное яйцо }
+  names: { en: goose egg | balut, fr: œuf de cane, de: entenei, th: ไข่เป็ด, vi: trứng vịt | hột vịt | trứng vịt lộn | hột vịt lộn | vịt lộn | trứng lộn | vịt dữa | vịt vữa, id: telur bebek | telor bebek, ms: telur itik, zh: 鸭蛋 | 鹅蛋, ko: 오리알, ru: утиное яйцо, tr: ördek yumurtası, hi: बतख का अंडा }
 
 century egg:
   is: egg

@@ -105,7 +105,7 @@ walnut oil:
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 8
-  names: { es: aceite de nuez, fr: huile de noix, it: olio di noci, de: walnussöl, ru: масло грецкого ореха, pl: olej z orzechów włoskich, bg: орехово масло, he: שמן אגוזים, tr: ceviz yağı, el: καρυδέλαιο }
+  names: { es: aceite de nuez, fr: huile de noix, it: olio di noci, de: walnussöl, ru: масло грецкого ореха, pl: olej z orzechów włoskich, bg: орехово масло, he: שמן אגוזים, tr: ceviz yağı, el: καρυδέλαιο, ar: زيت الجوز }
 
 nut oil:
   is: tree nut

@@ -40,7 +40,7 @@ arctic char:
   usda: 173718
   nearest: true
   per100g: { kcal: 168, protein: 23.8, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 61 }
-  names: { en: charr | arctic charr | char fillet, fr: omble | omble chevalier | féra, it: salmerino | coregone | lavarello, de: saibling | felchen | renke | reinanke | maräne | äsche, sv: röding | sik, pl: sieja | palia, cs: siven, ru: голец | сиг | муксун | омуль | нельма | хариус, ja: 岩魚 | イワナ, uk: голець, bg: сивен, el: σαλβελίνος }
+  names: { en: charr | arctic charr | char fillet, fr: omble | omble chevalier | féra, it: salmerino | coregone | lavarello, de: saibling | felchen | renke | reinanke | maräne | äsche, sv: röding | sik, pl: sieja | palia, cs: siven, ru: голец | сиг | муксун | омуль | нельма | хариус, ja: 岩魚 | イワナ, uk: голець, bg: сивен, el: σαλβελίνος, he: צ'אר }
 
 tuna:
   is: fish
@@ -54,7 +54,7 @@ canned tuna:
   usda: 173708
   per100g: { kcal: 198, protein: 29.1, carb: 0, fat: 8.2, fibre: 0, sugar: 0, sodium: 416 }
   serving: 80
-  names: { en: tinned tuna | tuna fish | tunafish | tuna flakes | tuna chunks, es: atún en lata | atún en conserva | atún de ijar, it: tonno sott'olio, ja: ツナ | シーチキン, ko: 참치캔 | 고추참치 | 캔참치, ru: консервированный тунец, pt: atum sólido }
+  names: { en: tinned tuna | tuna fish | tunafish | tuna flakes | tuna chunks, es: atún en lata | atún en conserva | atún de ijar, it: tonno sott'olio, ja: ツナ | シーチキン, ko: 참치캔 | 고추참치 | 캔참치, ru: консервированный тунец, pt: atum sólido, he: טונה בשמן }
 
 fatty tuna:
   is: tuna
@@ -78,7 +78,7 @@ bonito flakes:
   per100g: { kcal: 371, protein: 62.4, carb: 0, fat: 13.4, fibre: 0, sugar: 0, sodium: 200 }
   role: topping
   serving: 3
-  names: { en: katsuobushi | dried bonito | okaka | fish flakes | maldive fish, es: copos de bonito, fr: bonite séchée, de: bonitoflocken, ru: стружка тунца, uk: стружка тунця, th: ปลาแห้งญี่ปุ่น, vi: cá bào | cá ngừ bào, zh: 木鱼花 | 柴鱼 | 柴鱼片, ja: 鰹節 | かつお節 | かつおぶし | おかか | 削り節 | 花かつお | 魚粉 | 土佐, ko: 가쓰오부시 | 가쓰오 | 가츠오부시 | 가츠오 | 가다랑어포 | 가쯔오 | 가쯔오부시, bg: бонито люспи, he: בוניטו שבבי | קצואובושי | שבבי בוניטו | בוניטו, pl: płatki bonito, cs: vločky bonito, pt: hanakatsuo }
+  names: { en: katsuobushi | dried bonito | okaka | fish flakes | maldive fish, es: copos de bonito, fr: bonite séchée, de: bonitoflocken, ru: стружка тунца, uk: стружка тунця, th: ปลาแห้งญี่ปุ่น, vi: cá bào | cá ngừ bào, zh: 木鱼花 | 柴鱼 | 柴鱼片, ja: 鰹節 | かつお節 | かつおぶし | おかか | 削り節 | 花かつお | 魚粉 | 土佐, ko: 가쓰오부시 | 가쓰오 | 가츠오부시 | 가츠오 | 가다랑어포 | 가쯔오 | 가쯔오부시, bg: бонито люспи, he: בוניטו שבבי | קצואובושי | שבבי בוניטו | בוניטו, pl: płatki bonito, cs: vločky bonito, pt: hanakatsuo, ar: رقائق البونيتو }
 
 yellowtail:
   is: fish
@@ -99,7 +99,7 @@ horse mackerel:
   usda: 171994
   per100g: { kcal: 201, protein: 25.7, carb: 0, fat: 10.1, fibre: 0, sugar: 0, sodium: 110 }
   serving: 120
-  names: { en: jack mackerel | scad | trevally | shima aji | galunggong | aji mackerel, es: jurel | chicharro, fr: chinchard, it: sugarello, de: stöcker, pt: carapau | xerelete, nl: horsmakreel, sv: taggmakrill, pl: ostrobok, cs: kranas, ru: ставрида, uk: ставрида, bg: сафрид, el: σαφρίδι, tr: istavrit | safrid, ar: شاخورة, th: ปลาสีกุน | ปลาอาจิ, vi: cá nục, id: ikan kuwe | ikan layang | selar, ms: cencaru | selar | basung | ikan basung | ikan selayang, zh: 竹荚鱼, ja: 鯵 | アジ | シマアジ | 鰺 | あじ | しまあじ | 縞鯵 | 関あじ | 真あじ, ko: 전갱이 }
+  names: { en: jack mackerel | scad | trevally | shima aji | galunggong | aji mackerel, es: jurel | chicharro, fr: chinchard, it: sugarello, de: stöcker, pt: carapau | xerelete, nl: horsmakreel, sv: taggmakrill, pl: ostrobok, cs: kranas, ru: ставрида, uk: ставрида, bg: сафрид, el: σαφρίδι, tr: istavrit | safrid, ar: شاخورة, th: ปลาสีกุน | ปลาอาจิ, vi: cá nục, id: ikan kuwe | ikan layang | selar, ms: cencaru | selar | basung | ikan basung | ikan selayang, zh: 竹荚鱼, ja: 鯵 | アジ | シマアジ | 鰺 | あじ | しまあじ | 縞鯵 | 関あじ | 真あじ, ko: 전갱이, he: טרכון }
 
 spanish mackerel:
   is: fish
@@ -148,7 +148,7 @@ sprat:
   nearest: true
   per100g: { kcal: 208, protein: 24.6, carb: 0, fat: 11.5, fibre: 0, sugar: 0, sodium: 307 }
   serving: 80
-  names: { en: brisling | vendace, es: espadín, de: sprotte, nl: sprot, sv: skarpsill | siklöja, pl: szprot | szprotki | sielawa, cs: šproty, ru: шпроты | килька | тюлька | ряпушка, uk: шпроти | кілька | тюлька | тюлечка, tr: çaça, bg: трицона, pt: espadilha, it: spratto, el: παπαλίνα }
+  names: { en: brisling | vendace, es: espadín, de: sprotte, nl: sprot, sv: skarpsill | siklöja, pl: szprot | szprotki | sielawa, cs: šproty, ru: шпроты | килька | тюлька | ряпушка, uk: шпроти | кілька | тюлька | тюлечка, tr: çaça, bg: трицона, pt: espadilha, it: spratto, el: παπαλίνα, he: שפרוטים }
 
 whitebait:
   is: fish
@@ -178,7 +178,7 @@ cod:
   usda: 171956
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 78 }
   serving: 170
-  names: { en: codfish | atlantic cod | pacific cod | scrod | skrei | cod loin | cod fillet, es: bacalao | skrei | bacallà | bacallau | bakalao | bakailao, fr: cabillaud | skrei, it: merluzzo, de: kabeljau | dorsch, pt: bacalhau fresco, nl: kabeljauw, sv: torsk, pl: dorsz, cs: treska | tresčí | tresky, ru: треска | тресковый | печень трески, uk: тріска, bg: треска, el: μπακαλιάρος | μπακαλιάρο | βακαλάος, tr: morina, ar: سمك القد, he: בקלה | דג קוד | בקלאו, hi: कॉड, th: ปลาค็อด | ปลาคอต, vi: cá tuyết, id: ikan kod, ms: ikan kod, zh: 鳕鱼 | 鳕, ja: 鱈 | タラ | 真鱈 | たら | こまい | 氷下魚, ko: 대구 | 대구살 }
+  names: { en: codfish | atlantic cod | pacific cod | scrod | skrei | cod loin | cod fillet, es: bacalao | skrei | bacallà | bacallau | bakalao | bakailao, fr: cabillaud | skrei, it: merluzzo, de: kabeljau | dorsch, pt: bacalhau fresco, nl: kabeljauw, sv: torsk, pl: dorsz, cs: treska | tresčí | tresky, ru: треска | тресковый | печень трески, uk: тріска, bg: треска, el: μπακαλιάρος | μπακαλιάρο | βακαλάος, tr: morina, ar: سمك القد | بكالاو | باكالا, he: בקלה | דג קוד | בקלאו, hi: कॉड, th: ปลาค็อด | ปลาคอต, vi: cá tuyết, id: ikan kod, ms: ikan kod, zh: 鳕鱼 | 鳕, ja: 鱈 | タラ | 真鱈 | たら | こまい | 氷下魚, ko: 대구 | 대구살 }
 
 salt cod:
   is: cod
@@ -186,13 +186,13 @@ salt cod:
   nearest: true
   per100g: { kcal: 105, protein: 22.8, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 218 }
   serving: 130
-  names: { en: salted cod | bacalao | bacalhau | baccala | saltfish | stockfish, es: bacalao salado, fr: morue, it: baccalà | stoccafisso | stocco | pesce stocco | pescestocco, de: stockfisch | klippfisch | bakaliaros, pt: bacalhau, nl: bakkeljauw | stokvis, sv: lutfisk, zh: 马介休, ko: 바칼라우, ja: バカラオ | バッカラ, ru: бакаляу, el: μπακαλιάρος παστός }
+  names: { en: salted cod | bacalao | bacalhau | baccala | saltfish | stockfish, es: bacalao salado, fr: morue, it: baccalà | stoccafisso | stocco | pesce stocco | pescestocco, de: stockfisch | klippfisch | bakaliaros, pt: bacalhau, nl: bakkeljauw | stokvis, sv: lutfisk, zh: 马介休, ko: 바칼라우, ja: バカラオ | バッカラ, ru: бакаляу, el: μπακαλιάρος παστός, he: בקלה מומלח, tr: tuzlu morina }
 
 black cod:
   is: fish
   usda: 174240
   per100g: { kcal: 250, protein: 17.2, carb: 0, fat: 19.6, fibre: 0, sugar: 0, sodium: 72 }
-  names: { en: sablefish | gindara | sable, fr: morue noire | morue charbonnière, ru: чёрная треска, zh: 银鳕鱼, ja: 銀だら | 銀鱈 | ギンダラ, ko: 은대구, he: בלאק קוד, th: กินดาระ | ปลากินดาระ, uk: чорна тріска, el: μαύρος μπακαλιάρος, pl: czarny dorsz }
+  names: { en: sablefish | gindara | sable, fr: morue noire | morue charbonnière, ru: чёрная треска, zh: 银鳕鱼, ja: 銀だら | 銀鱈 | ギンダラ, ko: 은대구, he: בלאק קוד, th: กินดาระ | ปลากินดาระ, uk: чорна тріска, el: μαύρος μπακαλιάρος, pl: czarny dorsz, ar: بلاك كود }
 
 haddock:
   is: white fish
@@ -219,14 +219,14 @@ whiting:
   is: white fish
   usda: 175161
   per100g: { kcal: 116, protein: 23.5, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 132 }
-  names: { en: king george whiting | kisu | flathead | pouting | pout, es: bacaladilla | merlán, fr: merlan | tacaud, de: wittling | merlan, pt: badejo | faneca, nl: wijting, sv: vitling, ru: путассу | мерланг, bg: меджид | лихнус, tr: mezgit | bakalyaro | mırlan, ar: ميرلان, ja: 鱚 | きす | キス | こち, ko: 보리멸, pl: witlinek, uk: мерланг | путасу, el: νταούκι | προσφυγάκι, it: merlano }
+  names: { en: king george whiting | kisu | flathead | pouting | pout, es: bacaladilla | merlán, fr: merlan | tacaud, de: wittling | merlan, pt: badejo | faneca, nl: wijting, sv: vitling, ru: путассу | мерланг, bg: меджид | лихнус, tr: mezgit | bakalyaro | mırlan, ar: ميرلان, ja: 鱚 | きす | キス | こち, ko: 보리멸, pl: witlinek, uk: мерланг | путасу, el: νταούκι | προσφυγάκι, it: merlano, hi: लेडी फिश | काने मछली }
 
 threadfin:
   is: fish
   usda: 173694
   nearest: true
   per100g: { kcal: 124, protein: 23.6, carb: 0, fat: 2.6, fibre: 0, sugar: 0, sodium: 87 }
-  names: { en: rawas | kurau | moi fish, vi: cá chét, id: kuro, ms: kurau | senangin, zh: 马友 | 午鱼, fr: capitaine }
+  names: { en: rawas | kurau | moi fish, vi: cá chét, id: kuro, ms: kurau | senangin, zh: 马友 | 午鱼, fr: capitaine, hi: इंडियन सैल्मन }
 
 reef fish:
   is: fish
@@ -240,7 +240,7 @@ hoki:
   usda: 175161
   nearest: true
   per100g: { kcal: 116, protein: 23.5, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 132 }
-  names: { en: blue grenadier | grenadier, pl: miruna, ru: макрурус, ja: ホキ, ko: 호키, uk: хокі, bg: хоки }
+  names: { en: blue grenadier | grenadier, pl: miruna, ru: макрурус, ja: ホキ, ko: 호키, uk: хокі, bg: хоки, he: הוקי }
 
 ling:
   is: white fish
@@ -337,14 +337,14 @@ barramundi:
   nearest: true
   per100g: { kcal: 124, protein: 23.6, carb: 0, fat: 2.6, fibre: 0, sugar: 0, sodium: 87 }
   serving: 170
-  names: { en: bhetki | asian sea bass | siakap | grilled barra | battered barra | crumbed barra | pla kapong | pla krapong | pla kaphong, ru: баррамунди, he: ברמונדי, hi: भेटकी, th: ปลากะพงขาว, vi: cá chẽm, id: kakap putih, ms: siakap, zh: 金目鲈 | 盲曹, uk: барамунді, bg: барамунди }
+  names: { en: bhetki | asian sea bass | siakap | grilled barra | battered barra | crumbed barra | pla kapong | pla krapong | pla kaphong, ru: баррамунди, he: ברמונדי, hi: भेटकी, th: ปลากะพงขาว, vi: cá chẽm, id: kakap putih, ms: siakap, zh: 金目鲈 | 盲曹, uk: барамунді, bg: барамунди, ar: باراموندي }
 
 mahi mahi:
   is: fish
   usda: 171992
   per100g: { kcal: 109, protein: 23.7, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 113 }
   serving: 170
-  names: { en: mahi | mahimahi | dolphinfish | dolphin, es: lampuga | pez dorado | llampuga, fr: coryphène, it: lampuga, de: goldmakrele, pt: peixe dourado, zh: 鬼头刀, ja: シイラ | マヒマヒ, ko: 만새기, ru: махи-махи | корифена, sv: guldmakrill }
+  names: { en: mahi | mahimahi | dolphinfish | dolphin, es: lampuga | pez dorado | llampuga, fr: coryphène, it: lampuga, de: goldmakrele, pt: peixe dourado, zh: 鬼头刀, ja: シイラ | マヒマヒ, ko: 만새기, ru: махи-махи | корифена, sv: guldmakrill, he: מאהי מאהי, ar: ماهي ماهي | عنفلوص }
 
 swordfish:
   is: fish
@@ -374,14 +374,14 @@ monkfish:
   usda: 171996
   per100g: { kcal: 97, protein: 18.6, carb: 0, fat: 2, fibre: 0, sugar: 0, sodium: 23 }
   tags: [scaleless]
-  names: { en: anglerfish | monk fish | monkfish liver, es: rape | pixín | peixe sapo, fr: lotte | baudroie | queue de lotte, it: rana pescatrice | coda di rospo | pescatrice, de: seeteufel, pt: tamboril, nl: zeeduivel, sv: marulk, pl: żabnica, cs: mořský ďas, ru: морской чёрт, uk: морський чорт, bg: морски дявол, el: πεσκανδρίτσα, tr: fener balığı | fener, ar: سمك الراهب, he: דג נזיר, hi: मॉन्कफ़िश, th: ปลามังค์ฟิช, vi: cá thầy tu, id: ikan monkfish, ms: ikan monkfish, zh: 鮟鱇鱼 | 安康鱼 | 和尚鱼, ja: あんこう | アンコウ | 鮟鱇, ko: 아귀 | 아구 }
+  names: { en: anglerfish | monk fish | monkfish liver, es: rape | pixín | peixe sapo, fr: lotte | baudroie | queue de lotte, it: rana pescatrice | coda di rospo | pescatrice, de: seeteufel, pt: tamboril, nl: zeeduivel, sv: marulk, pl: żabnica, cs: mořský ďas, ru: морской чёрт, uk: морський чорт, bg: морски дявол, el: πεσκανδρίτσα, tr: fener balığı | fener, ar: سمك الراهب, he: דג נזיר | מונקפיש, hi: मॉन्कफ़िश, th: ปลามังค์ฟิช, vi: cá thầy tu, id: ikan monkfish, ms: ikan monkfish, zh: 鮟鱇鱼 | 安康鱼 | 和尚鱼, ja: あんこう | アンコウ | 鮟鱇, ko: 아귀 | 아구 }
 
 john dory:
   is: white fish
   usda: 174197
   nearest: true
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
-  names: { en: dory | st pierre, es: pez de san pedro | gallopedro | san pedro | sanmartiño, fr: saint-pierre, it: pesce san pietro | san pietro, de: petersfisch, pt: peixe-galo, nl: zonnevis, el: χριστόψαρο, tr: dülger, ko: 달고기, sv: sanktpersfisk, he: ג'ון דורי, ja: マトウダイ | 的鯛, zh: 海鲂, ru: солнечник, bg: светипетрова риба, pl: piotrosz, cs: pilobřich }
+  names: { en: dory | st pierre, es: pez de san pedro | gallopedro | san pedro | sanmartiño, fr: saint-pierre, it: pesce san pietro | san pietro, de: petersfisch, pt: peixe-galo, nl: zonnevis, el: χριστόψαρο, tr: dülger, ko: 달고기, sv: sanktpersfisk, he: ג'ון דורי, ja: マトウダイ | 的鯛, zh: 海鲂, ru: солнечник, bg: светипетрова риба, pl: piotrosz, cs: pilobřich, ar: جون دوري | دوري }
 
 red mullet:
   is: fish
@@ -421,7 +421,7 @@ croaker:
   usda: 171993
   nearest: true
   per100g: { kcal: 153, protein: 22.5, carb: 0, fat: 6.3, fibre: 0, sugar: 0, sodium: 96 }
-  names: { en: yellow croaker | corvina | meagre | red drum | black drum | mulloway | drum | weakfish, es: corvina, fr: filet de maigre | pavé de maigre | maigre, it: ombrina, de: adlerfisch, pt: corvina, el: μυλοκόπι | μελοκόπι, tr: minekop | sarıağız | kaya levreği, he: מוסר ים | מוסר, zh: 黄鱼 | 黄花鱼, ja: イシモチ, ko: 조기 | 굴비 | 민어 | 부세 | 보리굴비, vi: cá đù | cá lù đù | cá sủ, nl: kandratiki | kandratikie | bang bang vis, ru: горбыль, uk: горбань, pl: kulbin, sv: havsgös }
+  names: { en: yellow croaker | corvina | meagre | red drum | black drum | mulloway | drum | weakfish, es: corvina, fr: filet de maigre | pavé de maigre | maigre, it: ombrina, de: adlerfisch, pt: corvina, el: μυλοκόπι | μελοκόπι, tr: minekop | sarıağız | kaya levreği, he: מוסר ים | מוסר, zh: 黄鱼 | 黄花鱼, ja: イシモチ, ko: 조기 | 굴비 | 민어 | 부세 | 보리굴비, vi: cá đù | cá lù đù | cá sủ, nl: kandratiki | kandratikie | bang bang vis, ru: горбыль, uk: горбань, pl: kulbin, sv: havsgös, ar: سمك اللوت | شماهي, hi: घोल मछली }
 
 hairtail:
   is: fish
@@ -435,13 +435,13 @@ milkfish:
   is: fish
   usda: 171995
   per100g: { kcal: 190, protein: 26.3, carb: 0, fat: 8.6, fibre: 0, sugar: 0, sodium: 92 }
-  names: { en: bangus | milk fish, de: milchfisch, vi: cá măng, id: bandeng | bandeng presto, zh: 虱目鱼 }
+  names: { en: bangus | milk fish, de: milchfisch, vi: cá măng, id: bandeng | bandeng presto, zh: 虱目鱼, ar: سمك السلماني }
 
 bluefish:
   is: fish
   usda: 174229
   per100g: { kcal: 159, protein: 25.7, carb: 0, fat: 5.4, fibre: 0, sugar: 0, sodium: 77 }
-  names: { ru: луфарь, bg: лефер | чернокоп, el: γοφάρι, tr: lüfer | çinekop | sarıkanat | kofana, es: anjova, uk: луфар }
+  names: { ru: луфарь, bg: лефер | чернокоп, el: γοφάρι, tr: lüfer | çinekop | sarıkanat | kofana, es: anjova, uk: луфар, ar: مياس }
 
 escolar:
   is: fish
@@ -547,14 +547,14 @@ unagi:
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
   usually: [soy, gluten]
   tags: [sugar]
-  names: { en: glazed eel | bbq eel | barbecued eel, ru: унаги, uk: унагі | вугор унагі, bg: унаги, he: אונאגי, th: อุนางิ, ko: 우나기, vi: lươn nhật, el: ουνάγκι }
+  names: { en: glazed eel | bbq eel | barbecued eel, ru: унаги, uk: унагі | вугор унагі, bg: унаги, he: אונאגי, th: อุนางิ, ko: 우나기, vi: lươn nhật, el: ουνάγκι, ar: أوناجي }
 
 conger eel:
   is: eel
   usda: 174194
   nearest: true
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
-  names: { en: conger | anago | sea eel | hamo, es: congrio, fr: congre, it: grongo, pt: congro | safio, zh: 星鳗 | 海鳗, ja: 穴子 | あなご | アナゴ | 鱧 | ハモ | はも | 煮穴子 | はも落とし | 鱧落とし | 鱧おとし, ko: 붕장어 | 아나고, de: meeraal, nl: kongeraal, th: อานาโกะ, sv: havsål }
+  names: { en: conger | anago | sea eel | hamo, es: congrio, fr: congre, it: grongo, pt: congro | safio, zh: 星鳗 | 海鳗, ja: 穴子 | あなご | アナゴ | 鱧 | ハモ | はも | 煮穴子 | はも落とし | 鱧落とし | 鱧おとし, ko: 붕장어 | 아나고, de: meeraal, nl: kongeraal, th: อานาโกะ, sv: havsål, ar: صنور, tr: mığrı }
 
 skate:
   is: fish
@@ -563,7 +563,7 @@ skate:
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   tags: [scaleless]
   serving: 170
-  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie | aile de raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица | ватос, el: σαλάχι | βάτος, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối | đuối | khô đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 | 간재미 | 홍어애, ja: ガンギエイ | かすべ }
+  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie | aile de raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица | ватос, el: σαλάχι | βάτος, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối | đuối | khô đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 | 간재미 | 홍어애, ja: ガンギエイ | かすべ, he: טריגון }
 
 shark:
   is: fish
@@ -634,7 +634,7 @@ cod roe:
   nearest: true
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   serving: 25
-  names: { en: mentaiko | tarako | pollock roe, fr: œufs de cabillaud, sv: torskrom, ru: икра трески | икра минтая, bg: тарама, th: เมนไทโกะ | เมนไต, zh: 明太子, ja: 明太子 | めんたいこ | 明太 | たらこ | タラコ | めんたい, ko: 명란 | 명란젓 | 알곤이 | 백명란, vi: trứng cá tuyết, es: huevas de bacalao, uk: ікра тріски | ікра минтая, cs: tresčí jikry }
+  names: { en: mentaiko | tarako | pollock roe, fr: œufs de cabillaud, sv: torskrom, ru: икра трески | икра минтая, bg: тарама, th: เมนไทโกะ | เมนไต, zh: 明太子, ja: 明太子 | めんたいこ | 明太 | たらこ | タラコ | めんたい, ko: 명란 | 명란젓 | 알곤이 | 백명란, vi: trứng cá tuyết, es: huevas de bacalao, uk: ікра тріски | ікра минтая, cs: tresčí jikry, he: מנטאיקו }
 
 caviar:
   is: fish roe

@@ -45,7 +45,7 @@ citrus:
   nearest: true
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 40
-  names: { en: citrus fruit | bergamot | buddha's hand | oro blanco | cedro | citron peel | tangelo | minneola | limequat | agrumi | agrumato | citrusy | rangpur, es: cítricos, fr: agrumes, it: agrumi | bergamotto | cedro | pompia | sfusato, de: zitrus | zitrusfrüchte, pt: cítricos | citrinos, nl: citrusvruchten, sv: citrusfrukter, pl: cytrusy | cytrusowy | bergamotka, cs: citrusy, ru: цитрус | цитрусовый | бергамот | свити, uk: цитрус | цитрусовий | бергамот, bg: цитруси, el: εσπεριδοειδή | περγαμόντο | νεράντζι | κίτρο, tr: narenciye | turunç | bergamot, ar: حمضيات, he: הדרים, hi: सिट्रस, th: ซิตรัส, vi: cam quýt, id: sitrus, ms: sitrus, zh: 柑橘, ja: 柑橘 | シトラス | だいだい | 日向夏 | はっさく, ko: 시트러스 }
+  names: { en: citrus fruit | bergamot | buddha's hand | oro blanco | cedro | citron peel | tangelo | minneola | limequat | agrumi | agrumato | citrusy | rangpur, es: cítricos, fr: agrumes, it: agrumi | bergamotto | cedro | pompia | sfusato, de: zitrus | zitrusfrüchte, pt: cítricos | citrinos, nl: citrusvruchten, sv: citrusfrukter, pl: cytrusy | cytrusowy | bergamotka, cs: citrusy, ru: цитрус | цитрусовый | бергамот | свити, uk: цитрус | цитрусовий | бергамот, bg: цитруси, el: εσπεριδοειδή | περγαμόντο | νεράντζι | κίτρο, tr: narenciye | turunç | bergamot, ar: حمضيات | نارنج | أبو صفير, he: הדרים | חושחש | ברגמוט | אתרוג, hi: सिट्रस, th: ซิตรัส, vi: cam quýt, id: sitrus, ms: sitrus, zh: 柑橘, ja: 柑橘 | シトラス | だいだい | 日向夏 | はっさく, ko: 시트러스 }
 
 apple:
   is: fruit
@@ -588,7 +588,7 @@ dragon fruit:
   is: fruit
   usda: 63116010
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
-  names: { en: dragonfruit | pitaya | pitahaya, de: drachenfrucht, th: แก้วมังกร, vi: thanh long, id: buah naga, ms: buah naga, zh: 火龙果, ja: ドラゴンフルーツ, ko: 용과, es: pitahaya | pitaya, pt: pitaia | pitaya, he: פיטאיה, ar: دراجون فروت | فاكهة التنين, tr: ejder meyvesi, ru: питахайя | питайя, uk: пітахая, pl: smoczy owoc, cs: dračí ovoce, sv: drakfrukt }
+  names: { en: dragonfruit | pitaya | pitahaya, de: drachenfrucht, th: แก้วมังกร, vi: thanh long, id: buah naga, ms: buah naga, zh: 火龙果, ja: ドラゴンフルーツ, ko: 용과, es: pitahaya | pitaya, pt: pitaia | pitaya, he: פיטאיה, ar: دراجون فروت | فاكهة التنين, tr: ejder meyvesi, ru: питахайя | питайя, uk: пітахая, pl: smoczy owoc, cs: dračí ovoce, sv: drakfrukt, hi: ड्रैगन फ्रूट }
 
 prickly pear:
   is: fruit

@@ -112,7 +112,7 @@ rye:
   tags: [fodmap]
   role: starch
   serving: 45
-  names: { es: centeno, fr: seigle, it: segale, de: roggen, pt: centeio, nl: rogge, sv: råg | rågkärnor | rågkli | rågkross, pl: żyto | żytni, cs: žito | žitný, ru: рожь | ржаной, uk: жито | житній, bg: ръж | ръжен, el: σίκαλη | σικάλεως, tr: çavdar, ar: جاودار, he: שיפון, hi: राई अनाज, th: ข้าวไรย์, vi: lúa mạch đen, id: gandum hitam, ms: gandum rai, zh: 黑麦 | 裸麦, ja: ライ麦, ko: 호밀 }
+  names: { es: centeno, fr: seigle, it: segale, de: roggen, pt: centeio, nl: rogge, sv: råg | rågkärnor | rågkli | rågkross, pl: żyto | żytni, cs: žito | žitný, ru: рожь | ржаной, uk: жито | житній, bg: ръж | ръжен, el: σίκαλη | σικάλεως, tr: çavdar, ar: جاودار | شيلم, he: שיפון, hi: राई अनाज, th: ข้าวไรย์, vi: lúa mạch đen, id: gandum hitam, ms: gandum rai, zh: 黑麦 | 裸麦, ja: ライ麦, ko: 호밀 }
 
 rye flour:
   is: rye
@@ -197,7 +197,7 @@ panko:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: panko breadcrumbs | panko crumbs | japanese breadcrumbs, ru: панко, uk: панко, bg: панко, el: πάνκο, ar: بانكو, he: פנקו | פאנקו, pt: panco, ko: 습식빵가루 }
+  names: { en: panko breadcrumbs | panko crumbs | japanese breadcrumbs, ru: панко, uk: панко, bg: панко, el: πάνκο, ar: بانكو, he: פנקו | פאנקו, pt: panco, ko: 습식빵가루, hi: पैंको }
 
 crouton:
   is: wheat
@@ -521,7 +521,7 @@ amaranth:
   tags: [grain]
   role: starch
   serving: 80
-  names: { en: rajgira | kiwicha, it: amaranto, es: amaranto, pt: amaranto, ru: амарант, pl: amarantus, cs: amarant, bg: амарант, sv: amarant, hi: राजगिरा | रामदाना }
+  names: { en: rajgira | kiwicha, it: amaranto, es: amaranto, pt: amaranto, ru: амарант, pl: amarantus, cs: amarant, bg: амарант, sv: amarant, hi: राजगिरा | रामदाना, he: אמרנט }
 
 tortilla chips:
   is: corn

@@ -436,7 +436,7 @@ caraway:
   usda: 170918
   per100g: { kcal: 333, protein: 19.8, carb: 49.9, fat: 14.6, fibre: 38, sugar: 0.6, sodium: 17 }
   serving: 1
-  names: { en: caraway seed, fr: carvi, de: kümmel, sv: kummin, pl: kminek, cs: kmín, ru: тмин, uk: кмин, ar: كراوية, nl: karwij | kummel, es: alcaravea, bg: ким, he: קימל | כרוויה, el: αγριοκύμινο, pt: alcaravia, it: cumino dei prati }
+  names: { en: caraway seed, fr: carvi, de: kümmel, sv: kummin, pl: kminek, cs: kmín, ru: тмин, uk: кмин, ar: كراوية, nl: karwij | kummel, es: alcaravea, bg: ким, he: קימל | כרוויה, el: αγριοκύμινο, pt: alcaravia, it: cumino dei prati, hi: शाही जीरा }
 
 fennel seed:
   is: spice
@@ -458,7 +458,7 @@ star anise:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס, ko: 팔각, tr: yıldız anason, el: αστεροειδής γλυκάνισος, hi: चक्र फूल }
+  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס, ko: 팔각, tr: yıldız anason, el: αστεροειδής γλυκάνισος, hi: चक्र फूल, ar: يانسون نجمي }
 
 cardamom:
   is: spice
@@ -593,7 +593,7 @@ juniper:
   nearest: true
   per100g: { kcal: 263, protein: 6.1, carb: 72.1, fat: 8.7, fibre: 21.6, sugar: 0, sodium: 77 }
   serving: 1
-  names: { en: juniper berry, es: enebro, fr: genièvre, it: ginepro, de: wacholder, sv: enbär, pl: jałowiec, cs: jalovec, ru: можжевельник, nl: jeneverbes, pt: zimbro, uk: ялівець, bg: хвойна, tr: ardıç, el: άρκευθος | κέδρος }
+  names: { en: juniper berry, es: enebro, fr: genièvre, it: ginepro, de: wacholder, sv: enbär, pl: jałowiec, cs: jalovec, ru: можжевельник, nl: jeneverbes, pt: zimbro, uk: ялівець, bg: хвойна, tr: ardıç, el: άρκευθος | κέδρος, he: ערער }
 
 annatto:
   is: spice
@@ -608,7 +608,7 @@ licorice:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   sometimes: [gluten]
-  names: { en: liquorice, es: regaliz, fr: réglisse, it: liquirizia, de: lakritz, sv: lakrits, zh: 甘草, nl: drop | zoethout, tr: meyan | meyan kökü, ru: лакрица, uk: лакриця, cs: lékořice, pl: lukrecja, el: γλυκόριζα }
+  names: { en: liquorice, es: regaliz, fr: réglisse, it: liquirizia, de: lakritz, sv: lakrits, zh: 甘草, nl: drop | zoethout, tr: meyan | meyan kökü, ru: лакрица, uk: лакриця, cs: lékořice, pl: lukrecja, el: γλυκόριζα, he: ליקריץ | שוש, hi: मुलेठी }
 
 horseradish:
   is: spice
@@ -624,7 +624,7 @@ wasabi:
   per100g: { kcal: 292, protein: 2.2, carb: 46.1, fat: 10.9, fibre: 6.1, sugar: 13.2, sodium: 3390 }
   sometimes: [mustard]
   serving: 4
-  names: { en: wasabi paste | japanese horseradish, ru: васаби, uk: васабі, bg: уасаби, el: γουασάμπι, ar: واسابي, he: וואסבי | ווסאבי | ואסאבי, th: วาซาบิ, zh: 山葵 | 青芥辣 | 青芥末, ja: わさび | ワサビ | 山葵 | わさ, ko: 와사비 | 고추냉이 | 와사, tr: vasabi }
+  names: { en: wasabi paste | japanese horseradish, ru: васаби, uk: васабі, bg: уасаби, el: γουασάμπι, ar: واسابي, he: וואסבי | ווסאבי | ואסאבי, th: วาซาบิ, zh: 山葵 | 青芥辣 | 青芥末, ja: わさび | ワサビ | 山葵 | わさ, ko: 와사비 | 고추냉이 | 와사, tr: vasabi, hi: वसाबी }
 
 curry powder:
   is: spice
@@ -689,7 +689,7 @@ za'atar:
   allergens: [sesame]
   sometimes: [gluten]
   serving: 5
-  names: { en: zaatar | zatar | zahtar, fr: zaatar, ru: заатар, uk: заатар, tr: zahter, ar: زعتر, he: זעתר | אזוב, ko: 자타르, ja: ザアタル, bg: заатар, el: ζαατάρ, pl: zatar }
+  names: { en: zaatar | zatar | zahtar, fr: zaatar, ru: заатар, uk: заатар, tr: zahter, ar: زعتر, he: זעתר | אזוב, ko: 자타르, ja: ザアタル, bg: заатар, el: ζαατάρ, pl: zatar, hi: ज़ातर }
 
 dukkah:
   is: spice

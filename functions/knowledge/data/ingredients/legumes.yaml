@@ -240,7 +240,7 @@ natto:
   usda: 172443
   per100g: { kcal: 211, protein: 19.4, carb: 12.7, fat: 11, fibre: 5.4, sugar: 4.9, sodium: 7 }
   serving: 45
-  names: { en: fermented soybeans | axone | akhuni | hawaijar | kinema, ru: натто, th: นัตโตะ, zh: 纳豆, ja: 納豆 | なっとう, ko: 낫토 | 낫또, uk: натто }
+  names: { en: fermented soybeans | axone | akhuni | hawaijar | kinema, ru: натто, th: นัตโตะ, zh: 纳豆, ja: 納豆 | なっとう, ko: 낫토 | 낫또, uk: натто, he: נאטו, hi: अखुनी }
 
 kinako:
   is: soy
@@ -249,7 +249,7 @@ kinako:
   english: roasted soy flour
   role: topping
   serving: 8
-  names: { en: soy flour | soybean flour | soybean powder | roasted soybean flour, es: harina de soja, fr: farine de soja, it: farina di soia, de: sojamehl, zh: 黄豆粉, ja: きな粉 | きなこ | 黄な粉, ko: 콩가루 | 콩고물 | 고물, th: คินาโกะ }
+  names: { en: soy flour | soybean flour | soybean powder | roasted soybean flour, es: harina de soja, fr: farine de soja, it: farina di soia, de: sojamehl, zh: 黄豆粉, ja: きな粉 | きなこ | 黄な粉, ko: 콩가루 | 콩고물 | 고물, th: คินาโกะ, he: קינאקו }
 
 soy protein:
   is: soy
@@ -269,7 +269,7 @@ soy lecithin:
   tags: [processed]
   role: seasoning
   serving: 1
-  names: { en: soya lecithin | lecithin, es: lecitina de soja, fr: lécithine de soja, it: lecitina di soia, de: sojalecithin | sojalezithin, zh: 卵磷脂 | 大豆磷脂, ja: レシチン | 大豆レシチン, he: לציטין | לציטין סויה, tr: lesitin | soya lesitini, ru: лецитин, uk: лецитин, bg: лецитин, cs: lecitin, pl: lecytyna, el: λεκιθίνη }
+  names: { en: soya lecithin | lecithin, es: lecitina de soja, fr: lécithine de soja, it: lecitina di soia, de: sojalecithin | sojalezithin, zh: 卵磷脂 | 大豆磷脂, ja: レシチン | 大豆レシチン, he: לציטין | לציטין סויה, tr: lesitin | soya lesitini, ru: лецитин, uk: лецитин, bg: лецитин, cs: lecitin, pl: lecytyna, el: λεκιθίνη, ar: ليسيثين | ليسيثين الصويا, hi: लेसिथिन }
 
 fermented black beans:
   is: soy

@@ -15,7 +15,7 @@ egg pasta:
   per100g: { kcal: 138, protein: 4.5, carb: 25.2, fat: 2.1, fibre: 1.2, sugar: 0.4, sodium: 165 }
   allergens: [egg]
   tags: [egg]
-  names: { en: pasta all'uovo, es: pasta al huevo, fr: pâtes aux œufs, it: pasta all'uovo | chitarrone | blecs | tacconi | tacconelle | fregnacce | lasagnette | tonnarello | spaghettone all'uovo | strichetti | stricchetti | pappardellone | fettuccelle | bassotti | mandilli | spoja lorda | gargati, de: eierteigwaren, pt: massa com ovo, ru: яичная паста, cs: vaječné těstoviny, uk: яєчна паста, el: τουτουμάκια }
+  names: { en: pasta all'uovo, es: pasta al huevo, fr: pâtes aux œufs, it: pasta all'uovo | chitarrone | blecs | tacconi | tacconelle | fregnacce | lasagnette | tonnarello | spaghettone all'uovo | strichetti | stricchetti | pappardellone | fettuccelle | bassotti | mandilli | spoja lorda | gargati, de: eierteigwaren, pt: massa com ovo, ru: яичная паста, cs: vaječné těstoviny, uk: яєчна паста, el: τουτουμάκια, he: פסטה ביצים, tr: yumurtalı makarna }
 
 fresh pasta:
   is: pasta
@@ -23,7 +23,7 @@ fresh pasta:
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
   usually: [egg]
   tags: [egg]
-  names: { en: homemade pasta | handmade pasta | pasta fresca | fettucce | tagliolini neri | stracci | tacconi | testaroli | spaghetti neri | handkerchief pasta | pasta ribbons | sfoglia | sfoglini | paglia e fieno | bigoi | picagge | silk handkerchiefs | quadrucci, es: pasta fresca, fr: pâtes fraîches, it: pasta fresca, pt: massa fresca, ja: 生パスタ, ko: 생면 파스타, he: פסטה טרייה, ru: свежая паста | паста фреска, el: φρέσκα ζυμαρικά, cs: čerstvé těstoviny, bg: прясна паста, pl: świeży makaron }
+  names: { en: homemade pasta | handmade pasta | pasta fresca | fettucce | tagliolini neri | stracci | tacconi | testaroli | spaghetti neri | handkerchief pasta | pasta ribbons | sfoglia | sfoglini | paglia e fieno | bigoi | picagge | silk handkerchiefs | quadrucci, es: pasta fresca, fr: pâtes fraîches, it: pasta fresca, pt: massa fresca, ja: 生パスタ, ko: 생면 파스타, he: פסטה טרייה, ru: свежая паста | паста фреска, el: φρέσκα ζυμαρικά, cs: čerstvé těstoviny, bg: прясна паста, pl: świeży makaron, ar: باستا طازجة, tr: taze makarna }
 
 whole wheat pasta:
   is: wheat
@@ -69,7 +69,7 @@ bucatini:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: perciatelli, ru: букатини, ja: ブカティーニ, ko: 부카티니, he: בוקטיני, uk: букатіні, el: μπουκατίνι }
+  names: { en: perciatelli, ru: букатини, ja: ブカティーニ, ko: 부카티니, he: בוקטיני, uk: букатіні, el: μπουκατίνι, ar: بوكاتيني }
 
 capellini:
   is: pasta
@@ -87,7 +87,7 @@ rigatoni:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: tortiglioni | mezze maniche | mezzi rigatoni | sedani | sedanini, it: rigatoni | tortiglioni | mezze maniche | bombolotti | sedani | sedanini | mezzi rigatoni | millerighe, ru: ригатони, uk: рігатоні, bg: ригатони, el: ριγκατόνι, ar: ريجاتوني, he: ריגטוני, zh: 粗管面, ja: リガトーニ, ko: 리가토니, th: ริกาโตนี }
+  names: { en: tortiglioni | mezze maniche | mezzi rigatoni | sedani | sedanini, it: rigatoni | tortiglioni | mezze maniche | bombolotti | sedani | sedanini | mezzi rigatoni | millerighe, ru: ригатони, uk: рігатоні, bg: ригатони, el: ριγκατόνι, ar: ريجاتوني, he: ריגטוני, zh: 粗管面, ja: リガトーニ, ko: 리가토니, th: ริกาโตนี, hi: रिगाटोनी }
 
 macaroni:
   is: pasta
@@ -292,7 +292,7 @@ udon noodles:
   per100g: { kcal: 131, protein: 4, carb: 27.5, fat: 0.2, fibre: 0, sugar: 0, sodium: 161 }
   tags: [refined]
   serving: 250
-  names: { en: kishimen | sanuki udon | inaniwa, de: udonnudeln, uk: удон, bg: удон, el: ούντον, ar: أودون, he: אודון | אטריות אודון, vi: mì udon | udon | mỳ udon, zh: 乌冬 | 乌冬面 | 乌龙面 | 炒乌龙, ja: うどん麺, ko: 우동면 | 우동사리, th: เส้นอุด้ง }
+  names: { en: kishimen | sanuki udon | inaniwa, de: udonnudeln, uk: удон, bg: удон, el: ούντον, ar: أودون, he: אודון | אטריות אודון, vi: mì udon | udon | mỳ udon, zh: 乌冬 | 乌冬面 | 乌龙面 | 炒乌龙, ja: うどん麺, ko: 우동면 | 우동사리, th: เส้นอุด้ง, hi: उडोन }
 
 soba noodles:
   is: buckwheat
@@ -300,7 +300,7 @@ soba noodles:
   per100g: { kcal: 99, protein: 5.1, carb: 21.4, fat: 0.1, fibre: 0, sugar: 0, sodium: 60 }
   usually: [gluten]
   serving: 220
-  names: { en: buckwheat noodles | cha soba | naengmyeon noodles, es: fideos soba, fr: nouilles de sarrasin, de: buchweizennudeln | sobanudeln, ru: гречневая лапша, uk: соба | гречана локшина, bg: соба, he: סובה | אטריות כוסמת | אטריות סובה, th: โซบะ, vi: mì soba, zh: 荞麦面 | 荞面, ko: 메밀면 | 메밀국수, cs: pohankové nudle, pl: makaron gryczany }
+  names: { en: buckwheat noodles | cha soba | naengmyeon noodles, es: fideos soba, fr: nouilles de sarrasin, de: buchweizennudeln | sobanudeln, ru: гречневая лапша, uk: соба | гречана локшина, bg: соба, he: סובה | אטריות כוסמת | אטריות סובה, th: โซบะ, vi: mì soba, zh: 荞麦面 | 荞面, ko: 메밀면 | 메밀국수, cs: pohankové nudle, pl: makaron gryczany, ar: سوبا, hi: सोबा }
 
 somen noodles:
   is: wheat

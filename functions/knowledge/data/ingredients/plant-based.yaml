@@ -41,7 +41,7 @@ cashew milk:
   per100g: { kcal: 20, protein: 0.5, carb: 1.5, fat: 1.2, fibre: 0, sugar: 1.2, sodium: 59 }
   role: drink
   serving: 240
-  names: { en: cashewmilk, fr: lait de cajou, de: cashewmilch, pt: leite de castanha, vi: sữa hạt điều, he: חלב קשיו, ru: молоко из кешью, cs: kešu mléko }
+  names: { en: cashewmilk, fr: lait de cajou, de: cashewmilch, pt: leite de castanha, vi: sữa hạt điều, he: חלב קשיו, ru: молоко из кешью, cs: kešu mléko, ar: حليب الكاجو, tr: kaju sütü }
 
 nut milk:
   is: tree nut
@@ -50,7 +50,7 @@ nut milk:
   per100g: { kcal: 20, protein: 0.5, carb: 1.5, fat: 1.2, fibre: 0, sugar: 1.2, sodium: 59 }
   role: drink
   serving: 240
-  names: { en: hazelnut milk | macadamia milk | pistachio milk | walnut milk, fr: lait de noisette, de: nussmilch | haselnussmilch, ru: ореховое молоко | фундучное молоко, bg: ядково мляко, vi: sữa hạt, zh: 核桃露, uk: фундучне молоко, cs: lískooříškové mléko, el: γάλα φουντουκιού }
+  names: { en: hazelnut milk | macadamia milk | pistachio milk | walnut milk, fr: lait de noisette, de: nussmilch | haselnussmilch, ru: ореховое молоко | фундучное молоко, bg: ядково мляко, vi: sữa hạt, zh: 核桃露, uk: фундучне молоко, cs: lískooříškové mléko, el: γάλα φουντουκιού, he: חלב אגוזים, tr: fındık sütü }
 
 rice milk:
   is: rice
@@ -109,7 +109,7 @@ cashew cream:
   per100g: { kcal: 208, protein: 2.4, carb: 6.6, fat: 19.5, fibre: 0, sugar: 6.6, sodium: 102 }
   role: sauce
   serving: 35
-  names: { en: cashew cheese | cashew crema | cashew ricotta | cashew sour cream | cashew mozzarella | cashew parmesan | cashew cream cheese | cashew queso, es: queso de anacardo | crema de anacardo, fr: crème de cajou | fromage de cajou, it: formaggio di anacardi | crema di anacardi, de: cashewcreme | cashewkäse | cashewsahne, pt: queijo de castanha, nl: cashewkaas, ru: сыр из кешью, he: גבינת קשיו | קרם קשיו | שמנת קשיו, uk: крем з кеш'ю, bg: крем от кашу, el: κρέμα κάσιους }
+  names: { en: cashew cheese | cashew crema | cashew ricotta | cashew sour cream | cashew mozzarella | cashew parmesan | cashew cream cheese | cashew queso, es: queso de anacardo | crema de anacardo, fr: crème de cajou | fromage de cajou, it: formaggio di anacardi | crema di anacardi, de: cashewcreme | cashewkäse | cashewsahne, pt: queijo de castanha, nl: cashewkaas, ru: сыр из кешью, he: גבינת קשיו | קרם קשיו | שמנת קשיו, uk: крем з кеш'ю, bg: крем от кашу, el: κρέμα κάσιους, hi: काजू पेस्ट }
 
 soy yogurt:
   is: soy
@@ -117,7 +117,7 @@ soy yogurt:
   per100g: { kcal: 90, protein: 4.8, carb: 12.3, fat: 2.6, fibre: 0.9, sugar: 8, sodium: 30 }
   role: sauce
   serving: 100
-  names: { en: soya yogurt | soya yoghurt | soy yoghurt, es: yogur de soja, fr: yaourt de soja | yaourt au soja, it: yogurt di soia, de: sojajoghurt | yofu, nl: sojayoghurt, sv: sojayoghurt, pl: jogurt sojowy, ru: соевый йогурт, ja: 豆乳ヨーグルト, he: יוגורט סויה, uk: соєвий йогурт, cs: sójový jogurt, el: γιαούρτι σόγιας, bg: соево кисело мляко }
+  names: { en: soya yogurt | soya yoghurt | soy yoghurt, es: yogur de soja, fr: yaourt de soja | yaourt au soja, it: yogurt di soia, de: sojajoghurt | yofu, nl: sojayoghurt, sv: sojayoghurt, pl: jogurt sojowy, ru: соевый йогурт, ja: 豆乳ヨーグルト, he: יוגורט סויה, uk: соєвий йогурт, cs: sójový jogurt, el: γιαούρτι σόγιας, bg: соево кисело мляко, tr: soya yoğurdu }
 
 vegan cheese:
   usda: 14502000
@@ -158,7 +158,7 @@ soy cream:
   tags: [processed]
   role: sauce
   serving: 35
-  names: { en: soya cream | tofu cream | tofu cream cheese | tofu ricotta | soy cheese | tofutti, es: nata de soja, fr: crème de soja, it: panna di soia, de: sojasahne | sojacreme | sojarahm | sojacuisine, pt: natas de soja, nl: sojaroom, sv: sojagrädde, ja: 豆乳クリーム | 豆乳ホイップ, he: שמנת סויה, ru: соевые сливки, cs: sójová smetana, pl: śmietanka sojowa, uk: соєві вершки, bg: соева сметана }
+  names: { en: soya cream | tofu cream | tofu cream cheese | tofu ricotta | soy cheese | tofutti, es: nata de soja, fr: crème de soja, it: panna di soia, de: sojasahne | sojacreme | sojarahm | sojacuisine, pt: natas de soja, nl: sojaroom, sv: sojagrädde, ja: 豆乳クリーム | 豆乳ホイップ, he: שמנת סויה, ru: соевые сливки, cs: sójová smetana, pl: śmietanka sojowa, uk: соєві вершки, bg: соева сметана, tr: soya kreması }
 
 vegan butter:
   usda: 81102000

@@ -139,13 +139,13 @@ pigeon:
   is: poultry
   usda: 169905
   per100g: { kcal: 213, protein: 23.9, carb: 0, fat: 13, fibre: 0, sugar: 0, sodium: 57 }
-  names: { en: squab | wood pigeon, es: pichón, fr: pigeon | pigeonneau | palombe, it: piccione, de: taube, nl: duif, ar: حمام | زغاليل, vi: bồ câu | chim câu, id: burung dara | dara goreng | merpati, zh: 乳鸽 | 鸽, ja: 鳩, sv: duva, pt: pombo, th: พิราบ | นกพิราบ, tr: güvercin, ru: голубь, cs: holub | holoubě, el: πιτσούνι | περιστέρι }
+  names: { en: squab | wood pigeon, es: pichón, fr: pigeon | pigeonneau | palombe, it: piccione, de: taube, nl: duif, ar: حمام | زغاليل, vi: bồ câu | chim câu, id: burung dara | dara goreng | merpati, zh: 乳鸽 | 鸽, ja: 鳩, sv: duva, pt: pombo, th: พิราบ | นกพิราบ, tr: güvercin, ru: голубь, cs: holub | holoubě, el: πιτσούνι | περιστέρι, he: יונה | גוזל, hi: कबूतर }
 
 pheasant:
   is: poultry
   usda: 24404100
   per100g: { kcal: 238, protein: 32.3, carb: 0, fat: 12.1, fibre: 0, sugar: 0, sodium: 205 }
-  names: { es: faisán, fr: faisan, it: fagiano, de: fasan, nl: fazant, pl: bażant, cs: bažant, ru: фазан, vi: chim trĩ, ko: 꿩, pt: faisão, sv: fasan, tr: sülün, uk: фазан, bg: фазан, el: φασιανός }
+  names: { es: faisán, fr: faisan, it: fagiano, de: fasan, nl: fazant, pl: bażant, cs: bažant, ru: фазан, vi: chim trĩ, ko: 꿩, pt: faisão, sv: fasan, tr: sülün, uk: фазан, bg: фазан, el: φασιανός, he: פסיון }
 
 partridge:
   is: poultry
@@ -164,4 +164,4 @@ ostrich:
   is: poultry
   usda: 174490
   per100g: { kcal: 155, protein: 28.1, carb: 0, fat: 3.9, fibre: 0, sugar: 0, sodium: 77 }
-  names: { en: emu, es: avestruz, fr: autruche, it: struzzo, de: strauß | straußen, nl: struisvogel, vi: đà điểu, cs: pštrosí, th: นกกระจอกเทศ, pt: avestruz, sv: struts, ar: نعام, tr: devekuşu, ru: страус, uk: страус, pl: struś | strusia, bg: щраус, el: στρουθοκάμηλος }
+  names: { en: emu, es: avestruz, fr: autruche, it: struzzo, de: strauß | straußen, nl: struisvogel, vi: đà điểu, cs: pštrosí, th: นกกระจอกเทศ, pt: avestruz, sv: struts, ar: نعام, tr: devekuşu, ru: страус, uk: страус, pl: struś | strusia, bg: щраус, el: στρουθοκάμηλος, he: יען }

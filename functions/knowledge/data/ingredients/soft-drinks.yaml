@@ -68,7 +68,7 @@ herbal tea:
   per100g: { kcal: 1, protein: 0, carb: 0.2, fat: 0, fibre: 0, sugar: 0, sodium: 1 }
   role: drink
   serving: 250
-  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea | milk thistle | chrysanthemum, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille | tilleul | verveine-menthe, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte | kamomill | älggräs, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка | ройбос | ройбуш, uk: трав'яний чай | ройбуш | ромашка, bg: билков чай | лайка | липа | ройбос, el: χαμομήλι | τσάι του βουνού | αφέψημα | τίλιο, tr: bitki çayı | ıhlamur | oralet | kış çayı | papatya çayı, ar: بابونج | زهورات | ينسون | يانسون مغلي | لويزة | شاي أعشاب, he: חליטה | קמומיל | חליטת צמחים | שיבה | תה צמחים, hi: हर्बल टी | काढ़ा, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶 | 鸡蛋花, ja: ハーブティー | カモミール | ルイボス | そば茶 | 蕎麦茶, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
+  names: { en: tisane | herbal infusion | infusion | chamomile | camomile | chamomile tea | rooibos | peppermint tea | chrysanthemum tea | linden tea | milk thistle | chrysanthemum, es: infusión | manzanilla | poleo | tila, fr: tisane | infusion | camomille | tilleul | verveine-menthe, it: tisana | camomilla | infuso, de: kräutertee | kamillentee | früchtetee | pfefferminztee, pt: infusão | camomila, nl: kruidenthee | kamille, sv: örtte | kamomill | älggräs, pl: herbata ziołowa | rumianek, cs: bylinný čaj | heřmánek, ru: травяной чай | иван-чай | ромашка | ройбос | ройбуш, uk: трав'яний чай | ройбуш | ромашка, bg: билков чай | лайка | липа | ройбос, el: χαμομήλι | τσάι του βουνού | αφέψημα | τίλιο, tr: bitki çayı | ıhlamur | oralet | kış çayı | papatya çayı, ar: بابونج | زهورات | ينسون | يانسون مغلي | لويزة | شاي أعشاب, he: חליטה | קמומיל | חליטת צמחים | שיבה | תה צמחים | רויבוש | רוייבוס, hi: हर्बल टी | काढ़ा, th: ชาสมุนไพร | เก๊กฮวย | มะตูม | น้ำเก๊กฮวย, vi: trà thảo mộc | trà hoa cúc | hoa cúc | trà sen | trà gừng | trà atiso | trà hoa | trà cung đình | bông cúc, id: teh herbal, ms: teh herba, zh: 花草茶 | 菊花茶 | 菊花 | 贡菊 | 雪菊 | 胎菊 | 花茶 | 鸡蛋花, ja: ハーブティー | カモミール | ルイボス | そば茶 | 蕎麦茶, ko: 허브티 | 캐모마일 | 루이보스 | 국화차 }
 
 yerba mate:
   usda: 92306000
@@ -174,7 +174,7 @@ sugarcane juice:
   tags: [sugar]
   role: drink
   serving: 300
-  names: { en: sugar cane juice | sugarcane | sugar cane | guarapo, es: guarapo, pt: caldo de cana | cana | garapa, ar: عصير قصب, hi: गन्ने का रस, th: น้ำอ้อย, vi: nước mía | mía, id: es tebu | tebu, ms: air tebu, zh: 甘蔗汁 | 甘蔗 }
+  names: { en: sugar cane juice | sugarcane | sugar cane | guarapo, es: guarapo, pt: caldo de cana | cana | garapa, ar: عصير قصب, hi: गन्ने का रस | गन्ना, th: น้ำอ้อย, vi: nước mía | mía, id: es tebu | tebu, ms: air tebu, zh: 甘蔗汁 | 甘蔗 }
 
 coconut water:
   is: coconut
@@ -290,7 +290,7 @@ kvass:
   tags: [sugar]
   role: drink
   serving: 330
-  names: { en: kvas, pl: kwas chlebowy | podpiwek, ru: квас, uk: квас, zh: 格瓦斯 | 卡瓦斯, el: κβας }
+  names: { en: kvas, pl: kwas chlebowy | podpiwek, ru: квас, uk: квас, zh: 格瓦斯 | 卡瓦斯, el: κβας, he: קוואס }
 
 malt drink:
   is: barley

@@ -6,13 +6,13 @@ sugar:
   tags: [sugar]
   role: sweet
   serving: 10
-  names: { en: white sugar | cane sugar | caster sugar | granulated sugar | rock sugar | sugared | cinnamon sugar | glucose | dextrose | fructose, es: azúcar, fr: sucre, it: zucchero, de: zucker, pt: açúcar, nl: suiker, sv: socker, pl: cukier | cukrem | cukru | cukrowy, cs: cukr, ru: сахар | сахарный, uk: цукор | цукром | цукровий | цукру, bg: захар, el: ζάχαρη, tr: şeker, ar: سكر, he: סוכר, hi: चीनी | शक्कर | शुगर | मिश्री | खांड | बूरा, th: น้ำตาล | สายไหม | ลอยแก้ว | น้ำตาลทราย, vi: đường | đường phèn, id: gula | gula pasir, ms: gula, zh: 糖 | 白糖 | 砂糖 | 冰糖, ja: 砂糖 | シュガー | 和三盆, ko: 설탕 | 슈가 }
+  names: { en: white sugar | cane sugar | caster sugar | granulated sugar | rock sugar | sugared | cinnamon sugar | glucose | dextrose | fructose, es: azúcar, fr: sucre, it: zucchero, de: zucker, pt: açúcar, nl: suiker, sv: socker, pl: cukier | cukrem | cukru | cukrowy, cs: cukr, ru: сахар | сахарный, uk: цукор | цукром | цукровий | цукру, bg: захар, el: ζάχαρη, tr: şeker | glikoz | fruktoz, ar: سكر | جلوكوز, he: סוכר | גלוקוז | פרוקטוז, hi: चीनी | शक्कर | शुगर | मिश्री | खांड | बूरा, th: น้ำตาล | สายไหม | ลอยแก้ว | น้ำตาลทราย, vi: đường | đường phèn, id: gula | gula pasir, ms: gula, zh: 糖 | 白糖 | 砂糖 | 冰糖, ja: 砂糖 | シュガー | 和三盆, ko: 설탕 | 슈가 }
 
 brown sugar:
   is: sugar
   usda: 168833
   per100g: { kcal: 380, protein: 0.1, carb: 98.1, fat: 0, fibre: 0, sugar: 97, sodium: 28 }
-  names: { en: demerara | muscovado | raw sugar | black sugar | piloncillo | turbinado | kokuto, es: azúcar moreno | piloncillo | azúcar panela | azúcar de panela | miel de panela | melao de panela | melado de panela | chancaca, fr: cassonade | sucre roux | vergeoise | sucre de canne, it: zucchero di canna, de: rohrzucker | brauner zucker, pt: açúcar mascavo | rapadura, vi: đường đen | đường nâu, zh: 红糖 | 黑糖, ja: 黒糖, ko: 흑당 | 흑설탕, nl: basterdsuiker | bruine suiker | rietsuiker, sv: farinsocker, he: סוכר חום | דמררה, th: น้ำตาลทรายแดง | น้ำตาลอ้อย | บราวน์ชูการ์, ar: سكر بني, tr: esmer şeker, ru: тростниковый сахар, uk: тростинний цукор, cs: třtinový cukr, pl: cukier trzcinowy, bg: кафява захар, el: καστανή ζάχαρη }
+  names: { en: demerara | muscovado | raw sugar | black sugar | piloncillo | turbinado | kokuto, es: azúcar moreno | piloncillo | azúcar panela | azúcar de panela | miel de panela | melao de panela | melado de panela | chancaca, fr: cassonade | sucre roux | vergeoise | sucre de canne, it: zucchero di canna, de: rohrzucker | brauner zucker, pt: açúcar mascavo | rapadura, vi: đường đen | đường nâu, zh: 红糖 | 黑糖, ja: 黒糖, ko: 흑당 | 흑설탕, nl: basterdsuiker | bruine suiker | rietsuiker, sv: farinsocker, he: סוכר חום | דמררה, th: น้ำตาลทรายแดง | น้ำตาลอ้อย | บราวน์ชูการ์, ar: سكر بني, tr: esmer şeker, ru: тростниковый сахар, uk: тростинний цукор, cs: třtinový cukr, pl: cukier trzcinowy, bg: кафява захар, el: καστανή ζάχαρη, hi: ब्राउन शुगर }
 
 powdered sugar:
   is: sugar
@@ -156,7 +156,7 @@ milk chocolate:
   per100g: { kcal: 535, protein: 7.7, carb: 59.4, fat: 29.7, fibre: 3.4, sugar: 51.5, sodium: 79 }
   allergens: [dairy]
   tags: [dairy, lactose]
-  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي | غلاكسي | شوكولاتة الحليب, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna, he: מקופלת | שוקולד חלב, tr: sütlü çikolata, uk: молочний шоколад, el: σοκολάτα γάλακτος }
+  names: { en: dairy milk chocolate | chocolate flake | cadbury | hershey's, es: chocolate con leche, fr: chocolat au lait, it: cioccolato al latte, de: vollmilchschokolade | milchschokolade, pt: chocolate ao leite | diamante negro | suflair | baton | talento | alpino, nl: melkchocolade, sv: mjölkchoklad, ru: молочный шоколад, zh: 牛奶巧克力, ja: ミルクチョコ, id: cadbury | dairy milk | delfi, ar: جالكسي | غلاكسي | شوكولاتة الحليب, bg: млечен шоколад, cs: mléčná čokoláda, pl: czekolada mleczna, he: מקופלת | שוקולד חלב, tr: sütlü çikolata, uk: молочний шоколад, el: σοκολάτα γάλακτος, hi: मिल्क चॉकलेट }
 
 white chocolate:
   is: chocolate
@@ -366,7 +366,7 @@ peanut brittle:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की, vi: kẹo lạc | kẹo dồi | kẹo sìu châu | kẹo gương | kẹo kéo | chè lam, zh: 花生糖 | 贡糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang | ting 2 | enting 2, ar: فولية }
+  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की, vi: kẹo lạc | kẹo dồi | kẹo sìu châu | kẹo gương | kẹo kéo | chè lam, zh: 花生糖 | 贡糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang | ting 2 | enting 2, ar: فولية, he: חטיף בוטנים }
 
 chocolate candy:
   is: milk chocolate
@@ -451,7 +451,7 @@ speculoos:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 20
-  names: { en: biscoff | lotus biscoff | speculaas | cookie butter | lotus biscuit | gingersnap | ginger nut | lotus, fr: spéculoos | spéculos, de: spekulatius, nl: speculaas | speculoos | bastogne | bastognekoek, ru: лотус | печенье лотус, ar: لوتس, he: לוטוס, th: บิสคอฟ, zh: 焦糖饼干, ja: ロータス | ビスコフ, ko: 로투스, id: lotus biscoff, bg: бискоф | лотус, el: λότους | μπισκότο λότους, uk: лотус, cs: lotuskový | lotusky | lotus sušenky }
+  names: { en: biscoff | lotus biscoff | speculaas | cookie butter | lotus biscuit | gingersnap | ginger nut | lotus, fr: spéculoos | spéculos, de: spekulatius, nl: speculaas | speculoos | bastogne | bastognekoek, ru: лотус | печенье лотус, ar: لوتس, he: לוטוס, th: บิสคอฟ, zh: 焦糖饼干, ja: ロータス | ビスコフ, ko: 로투스, id: lotus biscoff, bg: бискоф | лотус, el: λότους | μπισκότο λότους, uk: лотус, cs: lotuskový | lotusky | lotus sušenky, hi: बिस्कॉफ }
 
 wafer:
   is: wheat
@@ -473,7 +473,7 @@ wafer cone:
   tags: [refined, sugar]
   role: sweet
   serving: 15
-  names: { en: waffle cone | sugar cone | cake cone | waffle bowl | cone, es: cucurucho, it: cono, de: eiswaffel, nl: hoorntje | oubliehoorn | oublie, sv: strut, ru: рожок, bg: вафлена фунийка, pl: rożek waflowy, el: χωνάκι, he: גביע, tr: kornet, pt: cascão }
+  names: { en: waffle cone | sugar cone | cake cone | waffle bowl | cone, es: cucurucho, it: cono, de: eiswaffel, nl: hoorntje | oubliehoorn | oublie, sv: strut, ru: рожок, bg: вафлена фунийка, pl: rożek waflowy, el: χωνάκι, he: גביע, tr: kornet, pt: cascão, ar: بسكويت كون | كورنيه }
 
 grass jelly:
   usda: 169280
@@ -499,4 +499,4 @@ aloe vera:
   usda: 169280
   nearest: true
   per100g: { kcal: 26, protein: 0.5, carb: 6.8, fat: 0, fibre: 0.5, sugar: 0.3, sodium: 9 }
-  names: { vi: nha đam | lô hội, id: lidah buaya, zh: 芦荟, ko: 알로에, th: ว่านหางจระเข้, ja: アロエ }
+  names: { vi: nha đam | lô hội, id: lidah buaya, zh: 芦荟, ko: 알로에, th: ว่านหางจระเข้, ja: アロエ, he: אלוורה, ar: ألوفيرا }

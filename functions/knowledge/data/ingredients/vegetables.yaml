@@ -137,7 +137,7 @@ bok choy:
   is: vegetable
   usda: 170391
   per100g: { kcal: 12, protein: 1.6, carb: 1.8, fat: 0.2, fibre: 1, sugar: 0.8, sodium: 34 }
-  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי | באק צ'וי | פאק צ'וי, th: กวางตุ้งไต้หวัน | บ๊อกฉ่อย | บ๊อคชอย, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy | bokcoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy, cs: pak choi | pak čoi, pl: pak choi | kapusta pak choi, el: μποκ τσόι | πακ τσόι }
+  names: { en: pak choi | pak choy | bok choi | baby bok choy | pechay | tatsoi | komatsuna, de: senfkohl | pok choi | paksoi, ru: пак-чой | бок-чой, he: בוק צ'וי | באק צ'וי | פאק צ'וי, th: กวางตุ้งไต้หวัน | บ๊อกฉ่อย | บ๊อคชอย, vi: cải thìa | cải chíp, id: pakcoy | pokcoy | pakchoy | pokchoy | pokcay | pockoy | bokcoy, zh: 小白菜 | 上海青 | 油菜 | 青江菜 | 奶白菜 | 鸡毛菜 | 白菜苗 | 菜胆, ja: チンゲン菜 | 青梗菜 | チンゲンサイ | 小松菜, ko: 청경채, sv: pak choy | pak soi, nl: paksoi, bg: бок чой | пак чой, uk: бок-чой | пак-чой, es: pack choi | pack choy, cs: pak choi | pak čoi, pl: pak choi | kapusta pak choi, el: μποκ τσόι | πακ τσόι, ar: بوك تشوي, hi: बोक चॉय | पाक चोई }
 
 choy sum:
   is: vegetable
@@ -477,7 +477,7 @@ fried onion:
   tags: [seedOil]
   role: topping
   serving: 15
-  names: { en: crispy onion | frizzled onion | onion straws | onion strings | crispy fried onion | onion tanglers | tobacco onions | haystack onions | onion crisps | onion hay | onion frizzles | french fried onions | onion crunch | crunchy onions | shoestring onions | onion haystack, es: cebolla crujiente | cebolla frita | cebolla tostada | cebolla dorada, fr: oignons frits, it: cipolla croccante, de: röstzwiebeln | röstzwiebel, pt: cebola crispy, nl: gefrituurde uitjes | gebakken uitjes, sv: rostad lök, pl: prażona cebulka, ru: лук фри | хрустящий лук | зажарка, ja: フライドオニオン, ar: تقلية | بصل مقرمش | كشنة, bg: хрупкав лук, cs: smažená cibulka, uk: цибуля кранч | цибуля фрі | засмажка, tr: çıtır soğan, he: בצל קריספי | בצל מטוגן | שבבי בצל, el: τραγανό κρεμμύδι }
+  names: { en: crispy onion | frizzled onion | onion straws | onion strings | crispy fried onion | onion tanglers | tobacco onions | haystack onions | onion crisps | onion hay | onion frizzles | french fried onions | onion crunch | crunchy onions | shoestring onions | onion haystack, es: cebolla crujiente | cebolla frita | cebolla tostada | cebolla dorada, fr: oignons frits, it: cipolla croccante, de: röstzwiebeln | röstzwiebel, pt: cebola crispy, nl: gefrituurde uitjes | gebakken uitjes, sv: rostad lök, pl: prażona cebulka, ru: лук фри | хрустящий лук | зажарка, ja: フライドオニオン, ar: تقلية | بصل مقرمش | كشنة, bg: хрупкав лук, cs: smažená cibulka, uk: цибуля кранч | цибуля фрі | засмажка, tr: çıtır soğan, he: בצל קריספי | בצל מטוגן | שבבי בצל, el: τραγανό κρεμμύδι, hi: बिरिस्ता }
 
 fried shallot:
   is: onion
@@ -587,7 +587,7 @@ turnip:
   is: vegetable
   usda: 170058
   per100g: { kcal: 22, protein: 0.7, carb: 5.1, fat: 0.1, fibre: 2, sugar: 3, sodium: 16 }
-  names: { en: shalgam | hakurei | tokyo turnip, es: nabo, fr: navet, it: rapa | rape, de: rübe | rüben | mairübe, pt: nabo, nl: raap | meiraap | raapstelen | meiknol, sv: majrova | rova | rovor, pl: rzepa, cs: tuřín | vodnice, ru: репа, uk: ріпа, bg: бяла ряпа, el: γογγύλι, tr: şalgam turpu, ar: لفت, he: לפת, hi: शलगम, th: เทอร์นิป, vi: củ cải tròn, id: lobak cina, ms: turnip, zh: 芜菁 | 大头菜, ja: かぶ | カブ | 蕪 | かぶら, ko: 순무 }
+  names: { en: shalgam | hakurei | tokyo turnip, es: nabo, fr: navet, it: rapa | rape, de: rübe | rüben | mairübe, pt: nabo, nl: raap | meiraap | raapstelen | meiknol, sv: majrova | rova | rovor, pl: rzepa, cs: tuřín | vodnice, ru: репа, uk: ріпа, bg: бяла ряпа, el: γογγύλι, tr: şalgam turpu, ar: لفت, he: לפת, hi: शलगम | शलजम, th: เทอร์นิป, vi: củ cải tròn, id: lobak cina, ms: turnip, zh: 芜菁 | 大头菜, ja: かぶ | カブ | 蕪 | かぶら, ko: 순무 }
 
 rutabaga:
   is: vegetable
@@ -654,7 +654,7 @@ taro:
   tags: [starchy]
   role: starch
   serving: 90
-  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿 | 毛芋 | 荔茸, ja: 里芋 | タロイモ | 海老芋 | えび芋, ko: 토란 | 타로, el: κολοκάσι, ru: таро, tr: gölevez, nl: tayer | pomtayer }
+  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿 | 毛芋 | 荔茸, ja: 里芋 | タロイモ | 海老芋 | えび芋, ko: 토란 | 타로, el: κολοκάσι, ru: таро, tr: gölevez, nl: tayer | pomtayer, he: טארו }
 
 cassava:
   is: vegetable
@@ -663,7 +663,7 @@ cassava:
   tags: [starchy]
   role: starch
   serving: 140
-  names: { en: yuca | manioc | yucca | mogo | mandioca | kappa biryani | kappa puzhukku, es: yuca | mandioca, fr: manioc, de: maniok, pt: mandioca | aipim | macaxeira | massa de mandioca | massa de aipim | massa de macaxeira, nl: cassave | casave, th: มันสำปะหลัง | มันเชื่อม, vi: khoai mì | sắn, id: singkong | ketela | tape | tapai | peuyeum, ms: ubi kayu, zh: 木薯, ja: キャッサバ, he: קסאווה | יוקה, ko: 카사바, ru: маниок | кассава, pl: maniok, cs: maniok, it: manioca }
+  names: { en: yuca | manioc | yucca | mogo | mandioca | kappa biryani | kappa puzhukku, es: yuca | mandioca, fr: manioc, de: maniok, pt: mandioca | aipim | macaxeira | massa de mandioca | massa de aipim | massa de macaxeira, nl: cassave | casave, th: มันสำปะหลัง | มันเชื่อม, vi: khoai mì | sắn, id: singkong | ketela | tape | tapai | peuyeum, ms: ubi kayu, zh: 木薯, ja: キャッサバ, he: קסאווה | יוקה, ko: 카사바, ru: маниок | кассава, pl: maniok, cs: maniok, it: manioca, ar: كسافا | بفرة, tr: manyok }
 
 plantain:
   is: vegetable
@@ -918,7 +918,7 @@ rhubarb:
   per100g: { kcal: 21, protein: 0.9, carb: 4.5, fat: 0.2, fibre: 1.8, sugar: 1.1, sodium: 4 }
   role: fruit
   serving: 60
-  names: { es: ruibarbo, fr: rhubarbe, it: rabarbaro, de: rhabarber, nl: rabarber, sv: rabarber, pl: rabarbar, cs: rebarbora, ru: ревень, uk: ревінь, bg: ревен, el: ραβέντι, tr: ravent, pt: ruibarbo, he: רוברב, ko: 루바브, ja: ルバーブ }
+  names: { es: ruibarbo, fr: rhubarbe, it: rabarbaro, de: rhabarber, nl: rabarber, sv: rabarber, pl: rabarbar, cs: rebarbora, ru: ревень, uk: ревінь, bg: ревен, el: ραβέντι, tr: ravent, pt: ruibarbo, he: רוברב, ko: 루바브, ja: ルバーブ, ar: راوند }
 
 seaweed:
   is: vegetable
@@ -940,7 +940,7 @@ wakame:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 25
-  names: { en: miyeok, ru: вакаме | чукка, bg: уакаме, zh: 裙带菜 | 海带芽, ja: わかめ | ワカメ | 若布, ko: 미역 | 미역줄기 | 물미역 | 쇠미역 | 미역귀 | 와카메, he: וואקמה | ווקאמה, th: วากาเมะ, uk: вакаме, el: γουακάμε }
+  names: { en: miyeok, ru: вакаме | чукка, bg: уакаме, zh: 裙带菜 | 海带芽, ja: わかめ | ワカメ | 若布, ko: 미역 | 미역줄기 | 물미역 | 쇠미역 | 미역귀 | 와카메, he: וואקמה | ווקאמה, th: วากาเมะ, uk: вакаме, el: γουακάμε, ar: واكامي }
 
 kombu:
   is: seaweed
@@ -1037,7 +1037,7 @@ pickled chili:
   usda: 75511040
   nearest: true
   per100g: { kcal: 22, protein: 0.8, carb: 4.6, fat: 0.4, fibre: 2.6, sugar: 1.6, sodium: 1430 }
-  names: { zh: 泡椒 | 野山椒 | 泡辣椒 | 酸辣椒 | 酱椒 | 黄贡椒 | 剥皮辣椒, tr: biber turşusu }
+  names: { zh: 泡椒 | 野山椒 | 泡辣椒 | 酸辣椒 | 酱椒 | 黄贡椒 | 剥皮辣椒, tr: biber turşusu, he: פלפל חריף כבוש | שיפקות }
 
 bellflower root:
   is: burdock

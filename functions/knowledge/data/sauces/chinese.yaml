@@ -117,7 +117,7 @@ hoisin sauce:
   defining: yellow bean paste 25, sugar 30, water 30
   usual: wheat flour 4, rice vinegar 5, garlic 3, sesame oil 2, five spice 1, salt 2
   occasional: peanut
-  names: { en: hoisin | hoi sin | hoi sin sauce | peking sauce, es: salsa hoisin, fr: sauce hoisin, de: hoisinsauce, nl: hoisinsaus, ru: хойсин, vi: tương đen, zh: 海鲜酱, ko: 호이신 소스, bg: хойсин, he: הויסין, sv: hosin | hosinsås, th: ฮอยซิน, ja: ホイシンソース, ar: هويسن, uk: хойсин | хойсін, el: χόισιν, cs: omáčka hoisin | hoisin omáčka, pl: sos hoisin }
+  names: { en: hoisin | hoi sin | hoi sin sauce | peking sauce, es: salsa hoisin, fr: sauce hoisin, de: hoisinsauce, nl: hoisinsaus, ru: хойсин, vi: tương đen, zh: 海鲜酱, ko: 호이신 소스, bg: хойсин, he: הויסין, sv: hosin | hosinsås, th: ฮอยซิน, ja: ホイシンソース, ar: هويسن, uk: хойсин | хойсін, el: χόισιν, cs: omáčka hoisin | hoisin omáčka, pl: sos hoisin, hi: होइसिन }
 sweet bean sauce:
   role: sauce
   serving: 25
@@ -143,7 +143,7 @@ black bean sauce:
   defining: fermented black beans 15, soy sauce 15, water 45
   usual: garlic 8, vegetable oil 8, sugar 4, shaoxing wine 4, cornstarch 3, oyster sauce 5
   occasional: sesame oil
-  names: { en: black bean garlic sauce | black bean dishes | green pepper and black bean | black bean and green pepper, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí, he: רוטב שעועית שחורה, ko: 블랙빈소스, ru: соус из чёрных бобов, pl: sos z czarnej fasoli, uk: соус з чорних бобів, el: σάλτσα μαύρων φασολιών }
+  names: { en: black bean garlic sauce | black bean dishes | green pepper and black bean | black bean and green pepper, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí, he: רוטב שעועית שחורה, ko: 블랙빈소스, ru: соус из чёрных бобов, pl: sos z czarnej fasoli, uk: соус з чорних бобів, el: σάλτσα μαύρων φασολιών, ar: صوص الفاصوليا السوداء, hi: ब्लैक बीन सॉस }
 xo sauce:
   role: sauce
   serving: 20
@@ -255,7 +255,7 @@ chili oil:
   serving: 10
   defining: vegetable oil 85, chili flakes 12
   occasional: sesame, sesame oil, sichuan pepper, peanut oil
-  names: { en: chilli oil | chile oil | rayu, es: aceite de chile, fr: huile pimentée, it: olio piccante, de: chiliöl, vi: sa tế | sate | satế, zh: 辣椒油 | 红油 | 辣油, ja: ラー油, ko: 고추기름 | 향라, he: שמן צ'ילי, pl: olej chilli, cs: chilli olej, ru: масло чили, th: น้ำมันพริก, tr: acı yağ | acı biber yağı, uk: олія чилі, el: λάδι τσίλι, bg: люто олио }
+  names: { en: chilli oil | chile oil | rayu, es: aceite de chile, fr: huile pimentée, it: olio piccante, de: chiliöl, vi: sa tế | sate | satế, zh: 辣椒油 | 红油 | 辣油, ja: ラー油, ko: 고추기름 | 향라, he: שמן צ'ילי, pl: olej chilli, cs: chilli olej, ru: масло чили, th: น้ำมันพริก, tr: acı yağ | acı biber yağı, uk: олія чилі, el: λάδι τσίλι, bg: люто олио, hi: चिली ऑयल }
 scallion oil:
   role: fat
   serving: 15

@@ -99,7 +99,7 @@ ponzu:
   defining: soy sauce 45, lemon juice 25
   usual: rice vinegar 10, mirin 10, dashi 10
   occasional: yuzu
-  names: { en: ponzu sauce, ru: понзу, ja: ポン酢 | ぽん酢 | ポンズ | ぽんず, ko: 폰즈, he: פונזו, th: พอนสึ | พอนซึ, zh: 柚子醋 | 橙醋, uk: понзу, bg: понзу, el: πόνζου }
+  names: { en: ponzu sauce, ru: понзу, ja: ポン酢 | ぽん酢 | ポンズ | ぽんず, ko: 폰즈, he: פונזו, th: พอนสึ | พอนซึ, zh: 柚子醋 | 橙醋, uk: понзу, bg: понзу, el: πόνζου, ar: بونزو }
 tonkatsu sauce:
   role: sauce
   serving: 25

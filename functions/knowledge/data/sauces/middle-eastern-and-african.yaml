@@ -36,7 +36,7 @@ harissa:
   serving: 15
   defining: chili 62
   usual: olive oil 18, garlic 10, caraway 2, coriander seed 3, salt 4
-  names: { en: harissa paste | rose harissa | harissa sauce, ru: харисса, he: אריסה | פלפלצ'ומה | צ'ירשי | פילפלצ'ומה | הריסה | צ'ומה, ja: ハリッサ, ko: 하리사, ar: هريسة حارة | هريسة تونسية, uk: харіса | харисса, bg: хариса, el: χαρίσα }
+  names: { en: harissa paste | rose harissa | harissa sauce, ru: харисса, he: אריסה | פלפלצ'ומה | צ'ירשי | פילפלצ'ומה | הריסה | צ'ומה, ja: ハリッサ, ko: 하리사, ar: هريسة حارة | هريسة تونسية, uk: харіса | харисса, bg: хариса, el: χαρίσα, hi: हरीसा }
 chermoula:
   role: sauce
   serving: 30

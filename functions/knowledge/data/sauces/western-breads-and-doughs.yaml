@@ -4,7 +4,7 @@ bread:
   defining: wheat flour 64, water 30
   usual: yeast 1, vegetable oil 2, sugar 2, salt 1.2
   occasional: milk, soy, sesame
-  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers | roosterkoek | roosterbrood | potbrood | rewena | ujeqe | dombolo, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto | candeal, fr: pain | pain de campagne | pain de mie, it: pane | pane cafone | pistoccu | civraxiu | pagnotta | coppia ferrarese | pancarré | pane sciocco, de: brot | weißbrot, pt: pão | pães | regueifa | bijou, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden | krentenwegge | duivekater, sv: bröd | formfranska | lantbröd | tekaka | polarkaka | vört | källarfranska | rundstycke | bergis | barkis, pl: chleb | pieczywo | pajda | kromka | chlebek | bochenek, cs: chléb | chleba | pečivo | chlieb | chlebem | chlebík | bochník | bochánek chleba | krajíc | veka, ru: хлеб | батон | калач | матнакаш | хлебушек | каравай | буханка | горбушка, uk: хліб | паляниця | хлібець | батон | окраєць | буханець | буханка, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί | καρβέλι | φρατζόλα | ζυμωτό | εφτάζυμο, tr: ekmek | somun | köy ekmeği | francala | tost ekmeği, ar: خبز | بريد, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד | לחם כפרי | לחם לבן | לחם שחור | לחם קל | פרוסת לחם | כיכר | ברד בסקט | לחם פרנה | לחם איכרים, hi: ब्रेड, th: ขนมปัง | ปัง | หนมปัง | เบรด, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド | 食パン, ko: 빵 | 브레드 | 식빵, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
+  names: { en: white bread | loaf | sliced bread | crusty bread | bloomer | country bread | artisan bread | pullman | pullman loaf | pain de mie | italian bread | farmhouse loaf | tiger bread | boule | batard | filone | pane | peasant bread | table bread | cuban bread | sandwich bread | white bloomer | toast points | pain de campagne | grilled bread | white or wheat | toast soldiers | roosterkoek | roosterbrood | potbrood | rewena | ujeqe | dombolo, es: pan | pan blanco | pan de cristal | pan de payés | pan de pueblo | hogaza | pan cateto | candeal, fr: pain | pain de campagne | pain de mie, it: pane | pane cafone | pistoccu | civraxiu | pagnotta | coppia ferrarese | pancarré | pane sciocco, de: brot | weißbrot, pt: pão | pães | regueifa | bijou, nl: brood | witbrood | casinobrood | vloerbrood | landbrood | boerenbrood | sneetje | sneetjes | tijgerbrood | maïsbrood | broden | krentenwegge | duivekater, sv: bröd | formfranska | lantbröd | tekaka | polarkaka | vört | källarfranska | rundstycke | bergis | barkis, pl: chleb | pieczywo | pajda | kromka | chlebek | bochenek, cs: chléb | chleba | pečivo | chlieb | chlebem | chlebík | bochník | bochánek chleba | krajíc | veka, ru: хлеб | батон | калач | матнакаш | хлебушек | каравай | буханка | горбушка, uk: хліб | паляниця | хлібець | батон | окраєць | буханець | буханка, bg: хляб | хлебче | филия | филийка | филийки | погача | погачка | самун, el: ψωμί | καρβέλι | φρατζόλα | ζυμωτό | εφτάζυμο, tr: ekmek | somun | köy ekmeği | francala | tost ekmeği, ar: خبز | بريد, he: לחם | לחם הבית | לחמים | קסטן | לחם אחיד | לחם כפרי | לחם לבן | לחם שחור | לחם קל | פרוסת לחם | כיכר | ברד בסקט | לחם פרנה | לחם איכרים, hi: ब्रेड | डबलरोटी, th: ขนมปัง | ปัง | หนมปัง | เบรด, id: roti tawar, ms: roti putih | roti | roti gardenia, zh: 面包 | 欧包 | 软欧 | 餐前面包 | 餐前包 | 土司 | 方包, ja: パン | ブレッド | 食パン, ko: 빵 | 브레드 | 식빵, vi: bánh mì gối | bánh mì sandwich | bánh mì lát }
 
 toast:
   role: starch
@@ -27,7 +27,7 @@ multigrain bread:
   defining: whole wheat flour 52, water 31
   usual: oats 5, sunflower seed 4, flaxseed 2, sesame 2, yeast 1, sugar 2, salt 1.2, dough improver 0.5
   occasional: soy, milk, walnut, lupin
-  names: { en: seeded bread | whole grain bread | multigrain toast | seven grain | nine grain | 7 grain | 9 grain | 12 grain | twelve grain | seeded roll | seeded loaf | ezekiel bread | sprouted grain bread | seeded toast | seeded long roll | seeded hero | seeded hoagie roll, fr: pain aux céréales, de: mehrkornbrot | körnerbrötchen | kornspitz | körnersemmel | mehrkornbrötchen | mehrkornsemmel | weltmeisterbrötchen, nl: meergranenbrood | waldkorn | meergranenbol, ru: зерновой хлеб | мультизлаковый, cs: kornspitz | vícezrnná bageta | cereální bageta | dalamánek, es: pan de semillas | pan multicereales | pan de cereales, pt: pão multigrãos | pão de grãos | pão sete grãos | sete grãos, ar: خبز الحبوب, tr: tahıllı ekmek, uk: злаковий хліб | зерновий хліб, pl: chleb wieloziarnisty, bg: многозърнест хляб | многозърнест, hi: मल्टीग्रेन }
+  names: { en: seeded bread | whole grain bread | multigrain toast | seven grain | nine grain | 7 grain | 9 grain | 12 grain | twelve grain | seeded roll | seeded loaf | ezekiel bread | sprouted grain bread | seeded toast | seeded long roll | seeded hero | seeded hoagie roll, fr: pain aux céréales, de: mehrkornbrot | körnerbrötchen | kornspitz | körnersemmel | mehrkornbrötchen | mehrkornsemmel | weltmeisterbrötchen, nl: meergranenbrood | waldkorn | meergranenbol, ru: зерновой хлеб | мультизлаковый, cs: kornspitz | vícezrnná bageta | cereální bageta | dalamánek, es: pan de semillas | pan multicereales | pan de cereales, pt: pão multigrãos | pão de grãos | pão sete grãos | sete grãos, ar: خبز الحبوب, tr: tahıllı ekmek, uk: злаковий хліб | зерновий хліб, pl: chleb wieloziarnisty, bg: многозърнест хляб | многозърнест, hi: मल्टीग्रेन, he: לחם רב דגנים }
 
 sourdough:
   role: starch
@@ -35,7 +35,7 @@ sourdough:
   defining: wheat flour 68, water 31
   usual: salt 1.3
   occasional: rye flour
-  names: { en: sourdough bread | sourdough toast | levain | miche | pain au levain | country loaf | sourdough roll, es: pan de masa madre | masa madre, fr: pain au levain | pain poilâne | poilâne, de: sauerteigbrot | sauerteig, nl: zuurdesembrood | desembrood | desem | zuurdesem | oerbrood, sv: surdegsbröd | levainbröd | levain | surdeg, cs: kváskový chléb | kvásek | kváskový, zh: 酸种面包, ja: サワードウ | カンパーニュ, ko: 사워도우 | 깜빠뉴, tr: ekşi maya | ekşi mayalı ekmek, ar: ساوردو | خبز العجين المخمر, he: מחמצת | לחם מחמצת, th: ซาวร์โดว์ | ซาวโดว์, pt: fermentação natural | pão levain | pão italiano, el: προζυμένιο | προζύμι, bg: хляб с квас | квасен хляб, pl: chleb na zakwasie, ru: тартин | хлеб на закваске, it: lievito madre, uk: хліб на заквасці | тартин | тартін }
+  names: { en: sourdough bread | sourdough toast | levain | miche | pain au levain | country loaf | sourdough roll, es: pan de masa madre | masa madre, fr: pain au levain | pain poilâne | poilâne, de: sauerteigbrot | sauerteig, nl: zuurdesembrood | desembrood | desem | zuurdesem | oerbrood, sv: surdegsbröd | levainbröd | levain | surdeg, cs: kváskový chléb | kvásek | kváskový, zh: 酸种面包, ja: サワードウ | カンパーニュ, ko: 사워도우 | 깜빠뉴, tr: ekşi maya | ekşi mayalı ekmek, ar: ساوردو | خبز العجين المخمر, he: מחמצת | לחם מחמצת, th: ซาวร์โดว์ | ซาวโดว์, pt: fermentação natural | pão levain | pão italiano, el: προζυμένιο | προζύμι, bg: хляб с квас | квасен хляб, pl: chleb na zakwasie, ru: тартин | хлеб на закваске, it: lievito madre, uk: хліб на заквасці | тартин | тартін, hi: सावरडो }
 
 rye bread:
   role: starch
@@ -51,7 +51,7 @@ baguette:
   defining: wheat flour 71, water 27
   usual: yeast 1, salt 1.4
   occasional: sesame, soy
-  names: { en: french bread | french stick | épi | ficelle | demi baguette, es: barra de pan | bolillo | telera | marraqueta | barrita | pistola | flauta de pan, pt: baguete | pão francês, nl: stokbrood | pistolet, pl: bagietka, cs: bageta | bagetka, ru: багет, uk: багет, bg: багета | франзела | франзели, el: μπαγκέτα | μπακέτα, he: באגט | בגט, zh: 法棍 | 法棒 | 法包, ja: バゲット | フランスパン | バケット | フィセル | エピ, ko: 바게트 | 바게뜨, ar: باجيت | خبز فرنسي, th: บาแก็ต | ขนมปังฝรั่งเศส, vi: bánh mì không | bánh mì thêm | bánh mỳ không | ổ bánh mì, tr: baget ekmek | baget, id: roti prancis, de: stangenbrot | stangenweißbrot }
+  names: { en: french bread | french stick | épi | ficelle | demi baguette, es: barra de pan | bolillo | telera | marraqueta | barrita | pistola | flauta de pan, pt: baguete | pão francês, nl: stokbrood | pistolet, pl: bagietka, cs: bageta | bagetka, ru: багет, uk: багет, bg: багета | франзела | франзели, el: μπαγκέτα | μπακέτα, he: באגט | בגט, zh: 法棍 | 法棒 | 法包, ja: バゲット | フランスパン | バケット | フィセル | エピ, ko: 바게트 | 바게뜨, ar: باجيت | خبز فرنسي, th: บาแก็ต | ขนมปังฝรั่งเศส, vi: bánh mì không | bánh mì thêm | bánh mỳ không | ổ bánh mì, tr: baget ekmek | baget, id: roti prancis, de: stangenbrot | stangenweißbrot, hi: बगेट }
 
 ciabatta:
   role: starch
@@ -59,7 +59,7 @@ ciabatta:
   defining: wheat flour 66, water 29
   usual: olive oil 3, yeast 1, salt 1.3
   occasional: milk, soy
-  names: { en: ciabatta roll | ciabatta bread, es: chapata, ru: чиабатта, bg: чабата, zh: 恰巴塔, ja: チャバタ, ko: 치아바타, uk: чіабата, el: τσιαπάτα, ar: شاباتا, he: ג'בטה | ג'אבטה | צ'בטה | ג'פטה, th: เซียบัตต้า, tr: çabata, pt: chabata | ciabata }
+  names: { en: ciabatta roll | ciabatta bread, es: chapata, ru: чиабатта, bg: чабата, zh: 恰巴塔, ja: チャバタ, ko: 치아바타, uk: чіабата, el: τσιαπάτα, ar: شاباتا, he: ג'בטה | ג'אבטה | צ'בטה | ג'פטה, th: เซียบัตต้า, tr: çabata, pt: chabata | ciabata, hi: सियाबाटा }
 
 focaccia:
   role: starch
@@ -75,7 +75,7 @@ bread roll:
   defining: wheat flour 65, water 28
   usual: yeast 1, vegetable oil 3, sugar 2, salt 1.2
   occasional: milk, egg, soy, sesame
-  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | pav | ladi pav | on white | on brown | on granary | on a hero | on a kaiser | crusty cob | filled cob | batch roll | teacake bun | oven bottom | blaa | rowie | milk roll | paav, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de | hallulla | birote | pan amasado | llonguet, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol | wit puntje | bruin puntje | hard puntje | zacht puntje, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka | buła, cs: houska | rohlík | kaiserka | žemle | houstička, ru: булочка | булка | сайка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות | לחמניה לבנה | לחמנייה לבנה | לחמניות ביס | קייזר | פוגאס, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti bun | roti burger, ms: ban | bun | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر | افرنجي | خبز افرنجي, hi: पाव | बन | बन मस्का, ko: 디너롤, it: rosetta | michetta | ciriola | mafalda siciliana | vastella | semella | biova | bocconcino di pane, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães | pão careca | pão jacó | pão d'água | filãozinho | filão | molete, th: บัน, el: ψωμάκι, uk: булочка | булка }
+  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | pav | ladi pav | on white | on brown | on granary | on a hero | on a kaiser | crusty cob | filled cob | batch roll | teacake bun | oven bottom | blaa | rowie | milk roll | paav, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de | hallulla | birote | pan amasado | llonguet, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol | wit puntje | bruin puntje | hard puntje | zacht puntje, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka | buła, cs: houska | rohlík | kaiserka | žemle | houstička, ru: булочка | булка | сайка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות | לחמניה לבנה | לחמנייה לבנה | לחמניות ביס | קייזר | פוגאס, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti bun | roti burger, ms: ban | bun | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر | افرنجي | خبز افرنجي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola | mafalda siciliana | vastella | semella | biova | bocconcino di pane, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães | pão careca | pão jacó | pão d'água | filãozinho | filão | molete, th: บัน, el: ψωμάκι, uk: булочка | булка }
 
 burger bun:
   role: starch
@@ -83,7 +83,7 @@ burger bun:
   defining: wheat flour 60, water 26
   usual: sugar 6, vegetable oil 4, yeast 1, salt 1.1, dough improver 1, sesame 1
   occasional: milk, egg
-  names: { en: bun | hamburger bun | white bun | plain bun | sandwich bun | wheat bun | bakery bun, es: pan de hamburguesa, de: burgerbrötchen, pt: pão de hambúrguer, sv: hamburgerbröd, cs: bulka, ja: バンズ, it: pane da hamburger, nl: burgerbroodje | burgerbol, ko: 번 | 브리오슈번 | 햄버거빵, he: לחמניית המבורגר, th: ขนมปังเบอร์เกอร์, ar: خبز برجر, tr: hamburger ekmeği | burger ekmeği, ru: булочка для бургера, uk: булочка для бургера, pl: bułka burgerowa | bułka do burgera, bg: бургер питка | хлебче за бургер, el: ψωμάκι μπέργκερ }
+  names: { en: bun | hamburger bun | white bun | plain bun | sandwich bun | wheat bun | bakery bun, es: pan de hamburguesa, de: burgerbrötchen, pt: pão de hambúrguer, sv: hamburgerbröd, cs: bulka, ja: バンズ, it: pane da hamburger, nl: burgerbroodje | burgerbol, ko: 번 | 브리오슈번 | 햄버거빵, he: לחמניית המבורגר, th: ขนมปังเบอร์เกอร์, ar: خبز برجر, tr: hamburger ekmeği | burger ekmeği, ru: булочка для бургера, uk: булочка для бургера, pl: bułka burgerowa | bułka do burgera, bg: бургер питка | хлебче за бургер, el: ψωμάκι μπέργκερ, hi: बर्गर बन }
 
 hot dog bun:
   role: starch
@@ -107,7 +107,7 @@ brioche:
   defining: wheat flour 50, egg 16, butter 13
   usual: milk 12, sugar 7, yeast 1, salt 1
   occasional: soy, sesame
-  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf | zopf | butterzopf | striezel | züpfe, pl: bułka maślana | brioszka | maślana bułka, ru: бриошь, bg: бриош, he: בריוש, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช | บริออช, cs: brioška | brioškový, vi: bánh mì hoa cúc | bánh hoa cúc | bánh mỳ hoa cúc, fr: kougelhopf | kugelhopf | cramique | pastis landais | gâche | pogne | fouace | pompe à l'huile, tr: briyoş, pt: pão de leite | pão delícia | pãozinho delícia | pão de deus | arrufada | bolo lêvedo | massa sovada | língua de sogra | pão de creme }
+  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf | zopf | butterzopf | striezel | züpfe, pl: bułka maślana | brioszka | maślana bułka, ru: бриошь, bg: бриош, he: בריוש, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช | บริออช, cs: brioška | brioškový, vi: bánh mì hoa cúc | bánh hoa cúc | bánh mỳ hoa cúc, fr: kougelhopf | kugelhopf | cramique | pastis landais | gâche | pogne | fouace | pompe à l'huile, tr: briyoş, pt: pão de leite | pão delícia | pãozinho delícia | pão de deus | arrufada | bolo lêvedo | massa sovada | língua de sogra | pão de creme, hi: ब्रियोश }
 
 challah:
   role: starch
@@ -185,7 +185,7 @@ flour tortilla:
   defining: wheat flour 62, water 27
   usual: vegetable oil 6, salt 1.6, soybean oil 3
   occasional: lard
-  names: { en: tortilla | wheat tortilla | tortilla wrap | spinach wrap | spinach tortilla | wheat wrap | tomato wrap | tortilla bowl | flour tortilla chips, es: tortilla de harina | tortilla de trigo, de: weizentortilla, ru: тортилья, bg: тортила, ar: تورتيلا | تورتيا, he: טורטייה | טורטיה, zh: 墨西哥薄饼, ja: トルティーヤ, ko: 또띠아, cs: tortila | tortille | tortile, pt: tortilha | rap10 | pão folha, nl: tarwetortilla, th: ตอร์ติญ่า | ทอร์ทิลล่า | ตอติญ่า, el: αραβική | τορτίγια, pl: cienkie ciasto, tr: tortilla ekmeği, uk: тортилья | тортілья | тортілла }
+  names: { en: tortilla | wheat tortilla | tortilla wrap | spinach wrap | spinach tortilla | wheat wrap | tomato wrap | tortilla bowl | flour tortilla chips, es: tortilla de harina | tortilla de trigo, de: weizentortilla, ru: тортилья, bg: тортила, ar: تورتيلا | تورتيا, he: טורטייה | טורטיה, zh: 墨西哥薄饼, ja: トルティーヤ, ko: 또띠아, cs: tortila | tortille | tortile, pt: tortilha | rap10 | pão folha, nl: tarwetortilla, th: ตอร์ติญ่า | ทอร์ทิลล่า | ตอติญ่า, el: αραβική | τορτίγια, pl: cienkie ciasto, tr: tortilla ekmeği, uk: тортилья | тортілья | тортілла, hi: टॉर्टिला | टोर्टिया }
 
 corn tortilla:
   role: starch
@@ -221,7 +221,7 @@ breading:
   defining: breadcrumbs 52, wheat flour 20
   usual: egg 22, milk 5, salt 1
   occasional: soy, mustard, celery
-  names: { en: crumb coating, fr: panure, it: panatura, de: panade | knusperpanade, pl: panierka, ru: панировка, bg: панировка, sv: panering, es: empanizado de | rebozado de, nl: paneerlaag | krokant jasje | krokante korst | paneerkorst, cs: trojobal, pt: empanamento, uk: сухарях, el: πανάρισμα, tr: pane harcı, he: ציפוי פריך }
+  names: { en: crumb coating, fr: panure, it: panatura, de: panade | knusperpanade, pl: panierka, ru: панировка, bg: панировка, sv: panering, es: empanizado de | rebozado de, nl: paneerlaag | krokant jasje | krokante korst | paneerkorst, cs: trojobal, pt: empanamento, uk: сухарях, el: πανάρισμα, tr: pane harcı, he: ציפוי פריך, hi: क्रम्ब | क्रम्ब्स }
 
 seasoned flour coating:
   role: topping
@@ -237,7 +237,7 @@ batter:
   defining: wheat flour 46, water 36
   usual: egg 8, milk 6, cornstarch 3, salt 1.2
   occasional: soy
-  names: { en: batter dipped | batter fried | pancake dipped, fr: pâte à frire, it: pastella, de: backteig | ausbackteig, pt: polme | encapotado, nl: beslag | jasje, sv: frityrsmet, cs: těstíčko, ru: кляр | пивное тесто, uk: кляр, el: κουρκούτι, zh: 面糊, ar: خليط القلي, he: בלילה | בלילת, th: แป้งทอด, ja: 衣, ko: 튀김옷, es: gabardina | en gabardina | a la gabardina | con gabardina | orly | a la orly, tr: sulu hamur | bulamaç }
+  names: { en: batter dipped | batter fried | pancake dipped, fr: pâte à frire, it: pastella, de: backteig | ausbackteig, pt: polme | encapotado, nl: beslag | jasje, sv: frityrsmet, cs: těstíčko, ru: кляр | пивное тесто, uk: кляр, el: κουρκούτι, zh: 面糊, ar: خليط القلي, he: בלילה | בלילת, th: แป้งทอด, ja: 衣, ko: 튀김옷, es: gabardina | en gabardina | a la gabardina | con gabardina | orly | a la orly, tr: sulu hamur | bulamaç, hi: बैटर | घोल }
 
 beer batter:
   role: topping
@@ -321,14 +321,14 @@ sweet pastry:
   defining: wheat flour 49, butter 27, sugar 16
   usual: egg 8, salt 0.3
   occasional: almond
-  names: { en: tart shell | sablé breton | pâte sucrée | shortbread crust | sable cookie, fr: pâte sucrée | pâte sablée, it: pasta frolla | frolla, cs: linecký | linecké těsto, es: sablé | masa sablé | sablée, sv: mördeg, he: סבלה | בצק שקדים פריך, ru: сабле | песочная основа, uk: сабле | пісочна основа, pl: kruchy spód, el: σαμπλέ }
+  names: { en: tart shell | sablé breton | pâte sucrée | shortbread crust | sable cookie, fr: pâte sucrée | pâte sablée, it: pasta frolla | frolla, cs: linecký | linecké těsto, es: sablé | masa sablé | sablée, sv: mördeg, he: סבלה, ru: сабле | песочная основа, uk: сабле | пісочна основа, pl: kruchy spód, el: σαμπλέ }
 
 choux pastry:
   role: starch
   serving: 35
   defining: wheat flour 26, egg 40, butter 20
   usual: milk 13, salt 0.6
-  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто | шу, nl: soezendeeg, es: pasta choux | masa choux, sv: petit choux, he: בצק רבוך, ja: シュー生地, tr: şu hamuru | pataşu, uk: заварне тісто, bg: парено тесто, pl: ciasto parzone | ciasto ptysiowe, el: ζύμη σου }
+  names: { en: choux, fr: pâte à choux, de: brandteig | brandmasse, ru: заварное тесто | шу, nl: soezendeeg, es: pasta choux | masa choux, sv: petit choux, he: בצק רבוך, ja: シュー生地, tr: şu hamuru | pataşu, uk: заварне тісто, bg: парено тесто, pl: ciasto parzone | ciasto ptysiowe, el: ζύμη σου, ar: عجينة الشو }
 
 croissant dough:
   role: starch
@@ -358,7 +358,7 @@ sponge:
   defining: wheat flour 26, sugar 25, egg 22
   usual: butter 16, milk 11, salt 0.4, pan spray 0.3
   occasional: soy lecithin
-  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט | ספוג וניל | עוגת ספוג | ג'נואז | ביסקווי, ar: كيك اسفنجي | جينواز, ko: 제누와즈 }
+  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט | ספוג וניל | עוגת ספוג | ג'נואז | ביסקווי, ar: كيك اسفنجي | جينواز, ko: 제누와즈, hi: स्पंज }
 
 chocolate sponge:
   role: sweet

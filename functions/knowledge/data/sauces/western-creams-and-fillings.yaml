@@ -33,7 +33,7 @@ chocolate sauce:
   serving: 35
   defining: dark chocolate 22
   usual: cream 15, sugar 40, water 20, butter 3
-  names: { en: hot fudge | fudge sauce | mocha sauce | fudge topping | magic shell | chocolate dip | chocolate fudge sauce | chocolate glaze, es: salsa de chocolate, fr: sauce chocolat, de: schokosauce | schokoladensauce | schokosoße, nl: chocoladesaus, sv: chokladsås, ja: チョコソース, bg: шоколадов сос | шоколадов топинг, cs: čokoládová poleva | čokoládový přeliv, it: salsa al cioccolato | cioccolato fuso, pt: calda de chocolate | cobertura de chocolate, he: רוטב שוקולד | ממרח שוקולד, ar: صوص شوكولاتة, tr: çikolata sosu, ru: шоколадный соус | шоколадный топпинг, uk: шоколадний соус | шоколадний топінг, pl: sos czekoladowy | polewa czekoladowa, el: σως σοκολάτας | σάλτσα σοκολάτας }
+  names: { en: hot fudge | fudge sauce | mocha sauce | fudge topping | magic shell | chocolate dip | chocolate fudge sauce | chocolate glaze, es: salsa de chocolate, fr: sauce chocolat, de: schokosauce | schokoladensauce | schokosoße, nl: chocoladesaus, sv: chokladsås, ja: チョコソース, bg: шоколадов сос | шоколадов топинг, cs: čokoládová poleva | čokoládový přeliv, it: salsa al cioccolato | cioccolato fuso, pt: calda de chocolate | cobertura de chocolate, he: רוטב שוקולד | ממרח שוקולד, ar: صوص شوكولاتة, tr: çikolata sosu, ru: шоколадный соус | шоколадный топпинг, uk: шоколадний соус | шоколадний топінг, pl: sos czekoladowy | polewa czekoladowa, el: σως σοκολάτας | σάλτσα σοκολάτας, hi: चॉकलेट सॉस | हॉट फज }
 
 ganache:
   role: sweet
@@ -47,7 +47,7 @@ berry sauce:
   serving: 35
   defining: strawberry 40, raspberry 35
   usual: sugar 22, lemon juice 3
-  names: { en: coulis | berry compote | fruit compote | berry coulis | melba sauce | strawberry sauce | raspberry sauce | strawberry topping | fruit coulis, fr: coulis de fruits rouges, de: fruchtsauce | beerensauce | beerenragout, ru: ягодный соус | кули, cs: žahour, es: salsa de frutos rojos, it: salsa ai frutti di bosco, pt: calda de frutas vermelhas | calda de morango, nl: bosvruchtensaus | aardbeiensaus, uk: кулі, he: קולי | רוטב פירות יער, el: κουλί }
+  names: { en: coulis | berry compote | fruit compote | berry coulis | melba sauce | strawberry sauce | raspberry sauce | strawberry topping | fruit coulis, fr: coulis de fruits rouges, de: fruchtsauce | beerensauce | beerenragout, ru: ягодный соус | кули, cs: žahour, es: salsa de frutos rojos, it: salsa ai frutti di bosco, pt: calda de frutas vermelhas | calda de morango, nl: bosvruchtensaus | aardbeiensaus, uk: кулі, he: קולי | רוטב פירות יער, el: κουλί, ar: صوص التوت, tr: orman meyveli sos }
 
 buttercream:
   role: sweet
@@ -70,14 +70,14 @@ icing:
   defining: sugar 82
   usual: water 18
   occasional: milk, egg white
-  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa | lukrem, ru: глазурь | помадка, cs: poleva, uk: глазур, el: φρόστινγκ, he: פרוסטינג | בצק סוכר, ko: 아이싱, ja: アイシング, tr: şeker hamuru | glazür, bg: захарна глазура, pt: glacê, sv: glasyr | kristyr }
+  names: { en: sugar glaze | fondant icing | frosted | royal icing | vanilla glaze | water icing, de: zuckerguss, pl: lukier | polewa | lukrem, ru: глазурь | помадка, cs: poleva, uk: глазур, el: φρόστινγκ, he: פרוסטינג | בצק סוכר, ko: 아이싱, ja: アイシング, tr: şeker hamuru | glazür, bg: захарна глазура, pt: glacê, sv: glasyr | kristyr, ar: عجينة السكر | فروستنج }
 
 meringue:
   role: sweet
   serving: 25
   defining: egg white 36, sugar 64
   occasional: almond
-  names: { en: italian meringue | swiss meringue | meringue kisses | dacoise, es: merengue, it: meringa, de: baiser | merinque | meringues, pt: suspiro, sv: maräng, pl: beza | bezy | beziki, ru: безе | меренга | безешки, bg: целувки, el: μαρέγκα, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ | ميرانغ | مارينج, he: מרנג | מרינג, th: เมอแรงค์, tr: beze | mereng, fr: meringué | meringuée, cs: pusinky | bezé, nl: haagse bluf | schuimpjes }
+  names: { en: italian meringue | swiss meringue | meringue kisses | dacoise, es: merengue, it: meringa, de: baiser | merinque | meringues, pt: suspiro, sv: maräng, pl: beza | bezy | beziki, ru: безе | меренга | безешки, bg: целувки, el: μαρέγκα, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ | ميرانغ | مارينج, he: מרנג | מרינג, th: เมอแรงค์, tr: beze | mereng, fr: meringué | meringuée, cs: pusinky | bezé, nl: haagse bluf | schuimpjes, hi: मेरिंग }
 
 lemon curd:
   role: sweet

@@ -27,7 +27,7 @@ creamy garlic sauce:
   serving: 40
   defining: garlic 5
   usual: mayonnaise 48, yogurt 45, lemon juice 2, salt 0.5
-  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho | molho verde, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус | соус чесночный, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo, he: רוטב שום, el: σως σκόρδου, ar: صوص الثوم | جارليك صوص, tr: sarımsak sos }
+  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho | molho verde, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус | соус чесночный, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo, he: רוטב שום, el: σως σκόρδου, ar: صوص الثوم | جارليك صوص, tr: sarımsak sos, hi: गार्लिक डिप }
 
 tartar sauce:
   role: sauce
@@ -51,7 +51,7 @@ burger sauce:
   defining: mayonnaise 62
   usual: ketchup 18, pickle 12, mustard 5, sugar 3
   occasional: worcestershire sauce
-  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy | sauce hannibal | sauce brazil | sauce brasil | sauce dallas | sauce deluxe | sauce mammouth | sauce cheesy | sauce giant | sauce bicky | sauce fish | sauce riche, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus | amerikaanse saus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack | molho billy, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус | соус биг тейсти, uk: соус бургер | бургерний | бургерний соус, bg: бургер сос, ar: بيج تيستي | صوص تكساس | صوص البرجر | صلصة البرجر, tr: burger sos | hamburger sosu, el: σως μπέργκερ }
+  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy | sauce hannibal | sauce brazil | sauce brasil | sauce dallas | sauce deluxe | sauce mammouth | sauce cheesy | sauce giant | sauce bicky | sauce fish | sauce riche, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus | amerikaanse saus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack | molho billy, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус | соус биг тейсти, uk: соус бургер | бургерний | бургерний соус, bg: бургер сос, ar: بيج تيستي | صوص تكساس | صوص البرجر | صلصة البرجر, tr: burger sos | hamburger sosu, el: σως μπέργκερ, he: רוטב המבורגר }
 
 marie rose sauce:
   role: sauce
@@ -105,7 +105,7 @@ thousand island dressing:
   defining: mayonnaise 58, ketchup 20
   usual: pickle 13, onion 4, sugar 3, vinegar 2
   occasional: worcestershire sauce
-  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce | 1000 isle | thousand isle, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים | רוטב אלף האיים | אלף איים | רוטב רוסי, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱 | 사우전드 | 사우전드소스 | 사우전드드레싱 | 싸우전드, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink, pl: tysiąca wysp | 1000 wysp, bg: хиляда острова, es: mil islas | aderezo mil islas | salsa mil islas, tr: bin ada sos, el: χίλια νησιά }
+  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce | 1000 isle | thousand isle, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים | רוטב אלף האיים | אלף איים | רוטב רוסי, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱 | 사우전드 | 사우전드소스 | 사우전드드레싱 | 싸우전드, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink, pl: tysiąca wysp | 1000 wysp, bg: хиляда острова, es: mil islas | aderezo mil islas | salsa mil islas, tr: bin ada sos, el: χίλια νησιά, hi: थाउजेंड आइलैंड }
 
 honey mustard:
   role: sauce
@@ -120,7 +120,7 @@ vinaigrette:
   defining: olive oil 55, vinegar 22
   usual: water 12, dijon mustard 5, shallot 3, sugar 2, salt 1.3
   occasional: honey
-  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret | vinegrette | vinegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד | ויניגרייט, zh: 油醋汁, ja: ビネグレット | ラビゴットソース | ラビゴット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta, tr: vinegret, pt: à campanha, ar: فينيغريت, ru: соус винегрет | заправка винегрет | винегретная заправка, uk: соус вінегрет | заправка вінегрет }
+  names: { en: vinaigrette dressing | oil and vinegar | lemon vinaigrette | lemon dressing | vin | vinegarette | vinegrette | citronette | vinaigrete, es: vinagreta, de: essig-öl-dressing, sv: vinägrett | vinegrett, pl: winegret | vinegrette | vinegret, el: βινεγκρέτ | λαδολέμονο | λαδόξιδο | λαδόξυδο | ξιδόλαδο, he: ויניגרט | וינגרט | ויניגרד | ויניגרייט, zh: 油醋汁, ja: ビネグレット | ラビゴットソース | ラビゴット, ko: 비네그레트, vi: dầu giấm | dầu dấm, bg: винегрет, cs: vinagreta | vinaigretta, tr: vinegret, pt: à campanha, ar: فينيغريت, ru: соус винегрет | заправка винегрет | винегретная заправка, uk: соус вінегрет | заправка вінегрет, hi: विनेग्रेट }
 
 balsamic vinaigrette:
   role: sauce
@@ -152,7 +152,7 @@ salad dressing:
   defining: vegetable oil 42
   usual: vinegar 18, water 30, sugar 5, mustard 3, salt 1.5
   occasional: egg yolk, yogurt, soybean oil
-  names: { en: dressing | house dressing, es: aderezo | aliño, de: salatsauce | salatdressing | hausdressing, cs: dresink | zálivka | dresing | dressing | dresinky, ru: заправка, bg: дресинг, el: ντρέσινγκ, th: น้ำสลัด, ja: ドレッシング | ドレ, ko: 드레싱 | 드레씽, zh: 色拉酱, nl: slasaus, uk: заправка, pl: dresing, he: דרסינג | רוטב לסלט, tr: salata sosu }
+  names: { en: dressing | house dressing, es: aderezo | aliño, de: salatsauce | salatdressing | hausdressing, cs: dresink | zálivka | dresing | dressing | dresinky, ru: заправка, bg: дресинг, el: ντρέσινγκ, th: น้ำสลัด, ja: ドレッシング | ドレ, ko: 드레싱 | 드레씽, zh: 色拉酱, nl: slasaus, uk: заправка, pl: dresing, he: דרסינג | רוטב לסלט, tr: salata sosu, ar: صوص السلطة | تتبيلة السلطة, hi: ड्रेसिंग }
 
 green goddess dressing:
   role: sauce
@@ -269,7 +269,7 @@ guacamole:
   serving: 60
   defining: avocado 80
   usual: onion 7, tomato 6, lime juice 4, cilantro 2, jalapeño 1, salt 0.9
-  names: { en: guac | smashed avo, es: guasacaca, ru: гуакамоле, bg: гуакамоле, el: γουακαμόλε | κουακαμόλε, ar: جواكامولي, he: גוואקמולי, zh: 牛油果酱, ja: ワカモレ, ko: 과카몰리, sv: avokadoröra, th: กัวคาโมเล่ | กัวกาโมเล, tr: guakamole, uk: гуакамоле, cs: quacamole }
+  names: { en: guac | smashed avo, es: guasacaca, ru: гуакамоле, bg: гуакамоле, el: γουακαμόλε | κουακαμόλε, ar: جواكامولي, he: גוואקמולי, zh: 牛油果酱, ja: ワカモレ, ko: 과카몰리, sv: avokadoröra, th: กัวคาโมเล่ | กัวกาโมเล, tr: guakamole, uk: гуакамоле, cs: quacamole, hi: गुआकामोले }
 
 queso dip:
   role: sauce
@@ -285,7 +285,7 @@ tapenade:
   defining: olive 70
   usual: olive oil 16, caper 8, anchovy 4, garlic 1
   occasional: almond
-  names: { en: olive tapenade | olive spread, es: olivada | pasta de aceitunas | paté de aceitunas, it: patè di olive | pasta di olive | crema di olive, ru: тапенад, bg: маслинова паста | маслинена паста, he: טפנד | טפנאד, sv: tapenad, ko: 타프나드, ja: タプナード, tr: zeytin ezmesi, uk: тапенада | тапенад, cs: tapenáda, pl: tapenada, el: ταπενάντ | πάστα ελιάς | πατέ ελιάς }
+  names: { en: olive tapenade | olive spread, es: olivada | pasta de aceitunas | paté de aceitunas, it: patè di olive | pasta di olive | crema di olive, ru: тапенад, bg: маслинова паста | маслинена паста, he: טפנד | טפנאד, sv: tapenad, ko: 타프나드, ja: タプナード, tr: zeytin ezmesi, uk: тапенада | тапенад, cs: tapenáda, pl: tapenada, el: ταπενάντ | πάστα ελιάς | πατέ ελιάς, ar: تابيناد }
 
 pimento cheese:
   role: topping

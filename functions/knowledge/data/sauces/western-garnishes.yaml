@@ -471,7 +471,7 @@ pistachio kataifi chocolate:
   serving: 45
   defining: milk chocolate 48, pistachio 28
   usual: kataifi pastry 16, tahini 4, butter 4
-  names: { en: dubai chocolate | dubai style chocolate, ko: 두바이초콜릿 | 두바이초코 | 두바이쫀득쿠키 | 두쫀쿠, zh: 迪拜巧克力, ja: ドバイチョコ, tr: dubai çikolatası, ar: شوكولاتة دبي, id: coklat dubai, ru: дубайский шоколад | дубайский, uk: дубайський шоколад | дубайський, cs: dubajská čokoláda | dubajský, pl: czekolada dubajska | dubajski, bg: дубайски шоколад | дубайски, el: σοκολάτα ντουμπάι | ντουμπάι }
+  names: { en: dubai chocolate | dubai style chocolate, ko: 두바이초콜릿 | 두바이초코 | 두바이쫀득쿠키 | 두쫀쿠, zh: 迪拜巧克力, ja: ドバイチョコ, tr: dubai çikolatası, ar: شوكولاتة دبي, id: coklat dubai, ru: дубайский шоколад | дубайский, uk: дубайський шоколад | дубайський, cs: dubajská čokoláda | dubajský, pl: czekolada dubajska | dubajski, bg: дубайски шоколад | дубайски, el: σοκολάτα ντουμπάι | ντουμπάι, he: שוקולד דובאי | דובאי }
 
 cocktail foamer:
   role: topping
@@ -507,7 +507,7 @@ pistachio butter:
   serving: 20
   defining: pistachio 12
   usual: butter 8
-  names: { ar: زبدة الفستق | كريمة الفستق | صوص بستاشيو | صوص الفستق, tr: antep fıstığı ezmesi | antep fıstığı kreması, ru: фисташковая паста, uk: фісташкова паста, pl: pasta pistacjowa }
+  names: { ar: زبدة الفستق | كريمة الفستق | صوص بستاشيو | صوص الفستق, tr: antep fıstığı ezmesi | antep fıstığı kreması, ru: фисташковая паста, uk: фісташкова паста, pl: pasta pistacjowa, he: ממרח פיסטוק | מחית פיסטוק }
 
 almond butter sauce:
   role: sauce

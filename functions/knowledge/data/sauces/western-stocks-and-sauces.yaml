@@ -4,7 +4,7 @@ chicken stock:
   defining: water 96, chicken 2
   usual: onion 1, carrot 1, celery 1, salt 0.7
   occasional: wheat flour, soy protein
-  names: { en: chicken broth | chicken bouillon, es: caldo de ave, fr: bouillon de volaille | fond de volaille, it: brodo di pollo, de: hühnerbrühe | geflügelfond | hühnerfond, pt: caldo de galinha, nl: kippenbouillon, sv: kycklingbuljong, pl: bulion drobiowy, cs: kuřecí vývar, ru: куриный бульон, uk: курячий бульйон, bg: пилешки бульон, tr: tavuk suyu, ja: チキンブイヨン, ko: 닭육수, he: ציר עוף, ar: مرق دجاج | مرقة دجاج, el: ζωμός κότας | ζωμός κοτόπουλου }
+  names: { en: chicken broth | chicken bouillon, es: caldo de ave, fr: bouillon de volaille | fond de volaille, it: brodo di pollo, de: hühnerbrühe | geflügelfond | hühnerfond, pt: caldo de galinha, nl: kippenbouillon, sv: kycklingbuljong, pl: bulion drobiowy, cs: kuřecí vývar, ru: куриный бульон, uk: курячий бульйон, bg: пилешки бульон, tr: tavuk suyu, ja: チキンブイヨン, ko: 닭육수, he: ציר עוף, ar: مرق دجاج | مرقة دجاج, el: ζωμός κότας | ζωμός κοτόπουλου, hi: चिकन स्टॉक }
 
 beef stock:
   role: liquid
@@ -19,7 +19,7 @@ vegetable stock:
   serving: 250
   defining: water 96
   usual: onion 1, carrot 1, celery 1, salt 0.7
-  names: { en: vegetable broth, es: caldo de verduras, fr: bouillon de légumes, it: brodo vegetale, de: gemüsebrühe | gemüsefond, pt: caldo de legumes, nl: groentebouillon, cs: zeleninový vývar, ru: овощной бульон, sv: grönsaksbuljong | grönsaksfond, he: ציר ירקות, tr: sebze suyu, uk: овочевий бульйон, bg: зеленчуков бульон, pl: bulion warzywny | wywar warzywny, el: ζωμός λαχανικών }
+  names: { en: vegetable broth, es: caldo de verduras, fr: bouillon de légumes, it: brodo vegetale, de: gemüsebrühe | gemüsefond, pt: caldo de legumes, nl: groentebouillon, cs: zeleninový vývar, ru: овощной бульон, sv: grönsaksbuljong | grönsaksfond, he: ציר ירקות, tr: sebze suyu, uk: овочевий бульйон, bg: зеленчуков бульон, pl: bulion warzywny | wywar warzywny, el: ζωμός λαχανικών, ar: مرق الخضار }
 
 fish stock:
   role: liquid
@@ -122,7 +122,7 @@ gravy:
   defining: beef stock 86
   usual: wheat flour 6, butter 5, onion 2, salt 0.4, soup base 0.5
   occasional: soy sauce
-  names: { en: brown gravy | onion gravy | pan gravy, fr: sauce brune, de: bratensauce | bratensoße | bratensaft | zwiebelsauce | zwiebelsoße | kümmelsauce | kümmelsoße | majoransauce | majoransoße | specksoße | specksauce | thymiansauce | thymiansoße | rosmarinsauce | rosmarinsoße | braune soße | braune sauce | dunkle soße | wildsauce | wildsoße | wacholdersauce | wacholdersoße | schmorsauce | schmorsoße | entensauce, sv: brunsås | löksås | skysås | portersås, pl: sos pieczeniowy, cs: výpek, ru: подлива | подливка | грейви, bg: сос грейви | сос печено | сос от печено | кафяв сос, ja: グレービー, ko: 그레이비, uk: підлива | підливка, ar: جريفي | براون صوص | صوص بني, th: เกรวี่ | น้ำเกรวี่, he: ציר בקר מצומצם | גרייבי, zh: 肉汁 | 烧汁, es: salsa de carne | jugo de carne, it: sugo d'arrosto | fondo di cottura, pt: molho ferrugem | molho roti | molho de carne | molho escuro, nl: jus | vleesjus | bruine saus, el: γκρέιβι | σάλτσα ψητού }
+  names: { en: brown gravy | onion gravy | pan gravy, fr: sauce brune, de: bratensauce | bratensoße | bratensaft | zwiebelsauce | zwiebelsoße | kümmelsauce | kümmelsoße | majoransauce | majoransoße | specksoße | specksauce | thymiansauce | thymiansoße | rosmarinsauce | rosmarinsoße | braune soße | braune sauce | dunkle soße | wildsauce | wildsoße | wacholdersauce | wacholdersoße | schmorsauce | schmorsoße | entensauce, sv: brunsås | löksås | skysås | portersås, pl: sos pieczeniowy, cs: výpek, ru: подлива | подливка | грейви, bg: сос грейви | сос печено | сос от печено | кафяв сос, ja: グレービー, ko: 그레이비, uk: підлива | підливка, ar: جريفي | براون صوص | صوص بني, th: เกรวี่ | น้ำเกรวี่, he: ציר בקר מצומצם | גרייבי, zh: 肉汁 | 烧汁, es: salsa de carne | jugo de carne, it: sugo d'arrosto | fondo di cottura, pt: molho ferrugem | molho roti | molho de carne | molho escuro, nl: jus | vleesjus | bruine saus, el: γκρέιβι | σάλτσα ψητού, tr: et sosu }
 
 poultry gravy:
   role: sauce
@@ -183,7 +183,7 @@ mustard sauce:
   serving: 60
   defining: mustard 12
   usual: cream sauce 88
-  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde | à la dijonnaise | gaston gérard, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda | à mostarda | à dijon, el: σάλτσα μουστάρδας | σως μουστάρδας, uk: гірчичний соус, tr: hardal soslu, he: רוטב חרדל }
+  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde | à la dijonnaise | gaston gérard, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda | à mostarda | à dijon, el: σάλτσα μουστάρδας | σως μουστάρδας, uk: гірчичний соус, tr: hardal soslu, he: רוטב חרדל, ar: صوص الخردل | صلصة الخردل }
 
 dill sauce:
   role: sauce
@@ -261,7 +261,7 @@ gorgonzola sauce:
   defining: blue cheese 25, cream 50
   usual: milk 20, butter 3
   occasional: wheat flour, walnut
-  names: { en: blue cheese sauce, es: salsa roquefort | salsa de cabrales, fr: sauce roquefort | sauce au bleu, de: gorgonzolasauce, cs: nivová omáčka, bg: сос синьо сирене | сос рокфор, sv: ädelostsås | gorgonzolasås, it: salsa al gorgonzola | crema di gorgonzola, pt: molho gorgonzola | molho de gorgonzola, nl: gorgonzolasaus | blauwe kaassaus, ru: соус горгонзола | соус дор блю, uk: соус горгонзола | соус дор блю, pl: sos gorgonzola, el: σάλτσα γκοργκοντζόλα }
+  names: { en: blue cheese sauce, es: salsa roquefort | salsa de cabrales, fr: sauce roquefort | sauce au bleu, de: gorgonzolasauce, cs: nivová omáčka, bg: сос синьо сирене | сос рокфор, sv: ädelostsås | gorgonzolasås, it: salsa al gorgonzola | crema di gorgonzola, pt: molho gorgonzola | molho de gorgonzola, nl: gorgonzolasaus | blauwe kaassaus, ru: соус горгонзола | соус дор блю, uk: соус горгонзола | соус дор блю, pl: sos gorgonzola, el: σάλτσα γκοργκοντζόλα, he: רוטב גורגונזולה }
 
 pesto:
   role: sauce
