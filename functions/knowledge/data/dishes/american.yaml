@@ -302,7 +302,7 @@ dishes:
     defining: ground beef 125
     usual: kidney bean 110, tomato 140, onion 35, bell pepper 20, chili powder 5, vegetable oil 8, salt 1, soup base 1
     occasional: cheddar, sour cream, wheat flour, soy protein
-    names: { en: chilli con carne | beef chili | texas chili | beef chilli, ru: чили кон карне, ja: チリコンカン, he: צ'ילי קון קרנה, ko: 칠리콘카르네, ar: تشيلي كون كارني, uk: чилі кон карне, bg: чили кон карне, el: τσίλι κον κάρνε }
+    names: { en: chilli con carne | beef chili | texas chili | beef chilli, ru: чили кон карне, ja: チリコンカン, he: צ'ילי קון קרנה, ko: 칠리콘카르네, ar: تشيلي كون كارني, uk: чилі кон карне, bg: чили кон карне, el: τσίλι κον κάρνε, cs: kovbojské fazole }
 
   vegetarian chili:
     course: main

@@ -41,7 +41,7 @@ dishes:
     defining: white fish 110, potato 120
     usual: breading 40, vegetable oil 20, butter 8, tartar sauce 28
     occasional: salmon
-    names: { en: fishcake | fiskefrikadeller | fiskekaker | fish patty, de: fischfrikadelle | fischpflanzerl | fischboulette | fischküchle | fischbulette, sv: fiskbiffar | fiskbiff | fiskfärsbiffar | fiskkakor | fiskfrikadeller | sillbullar | laxbiffar | laxfärsbiffar, ru: рыбные котлеты | тельное, el: ταραμοκεφτέδες | ψαροκεφτέδες, bg: рибни кюфтета, cs: rybí karbanátek, pl: kotlet rybny | kotleciki rybne, uk: рибні котлети, tr: balık köftesi, he: קציצות דגים, ar: كفتة سمك }
+    names: { en: fishcake | fiskefrikadeller | fiskekaker | fish patty, de: fischfrikadelle | fischpflanzerl | fischboulette | fischküchle | fischbulette, sv: fiskbiffar | fiskbiff | fiskfärsbiffar | fiskkakor | fiskfrikadeller | sillbullar | laxbiffar | laxfärsbiffar, ru: рыбные котлеты | тельное, el: ταραμοκεφτέδες | ψαροκεφτέδες, bg: рибни кюфтета, cs: rybí karbanátek, pl: kotlet rybny | kotleciki rybne, uk: рибні котлети | товченики, tr: balık köftesi, he: קציצות דגים, ar: كفتة سمك }
 
   fish pie:
     course: main

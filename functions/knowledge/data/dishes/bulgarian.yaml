@@ -97,7 +97,7 @@ dishes:
     defining: ground pork 110
     usual: ground beef 55, cumin 1, salt 0.5
     occasional: soy protein
-    names: { bg: кебапче | кебапчета, ru: кебабче }
+    names: { bg: кебапче | кебапчета | кабапче, ru: кебабче }
 
   kyufte:
     course: main
@@ -799,3 +799,10 @@ dishes:
     usual: kashkaval 20
     occasional: mushroom
     names: { bg: птичи гнезда | птиче гнездо | гнезда от кайма }
+
+  skalichki:
+    course: dessert
+    english: biscuit and cream rocks
+    defining: sponge 45, cream 35
+    usual: chocolate 18, walnut 12, sugar 8
+    names: { bg: скалички | скаличка }

@@ -9,7 +9,7 @@ dishes:
     english: Czech bread dumplings
     defining: wheat flour 72
     usual: milk 42, bread 20, egg 11, water 18, yeast 1, salt 0.5
-    names: { cs: knedlík | knedlíky | houskové knedlíky | knedle | knedľa | houskový knedlík, ru: кнедлики }
+    names: { cs: knedlík | knedlíky | houskové knedlíky | knedle | knedľa | houskový knedlík | kynutý knedlík | kynutý houskový knedlík | hrnkový knedlík, ru: кнедлики }
 
   bramborový knedlík:
     course: side
@@ -18,7 +18,7 @@ dishes:
     english: Czech potato dumplings
     defining: potato 135, wheat flour 38
     usual: semolina 12, egg 13
-    names: { cs: bramborové knedlíky | chlupaté knedlíky | bramborový knedlík }
+    names: { cs: bramborové knedlíky | chlupaté knedlíky | bramborový knedlík | bosáky }
 
   svíčková:
     course: main
@@ -172,7 +172,7 @@ dishes:
     defining: potato 270
     usual: kielbasa 75, egg 70, cream 48, onion 28
     occasional: pickle
-    names: { en: rakott krumpli, cs: zapečené brambory | francouzské brambory }
+    names: { en: rakott krumpli, cs: zapečené brambory | francouzské brambory, uk: рокот-крумплі | ракот-крумплі }
 
   holandský řízek:
     course: main
@@ -325,7 +325,7 @@ dishes:
     english: pork in cream and gherkin sauce
     defining: pork 130, cream sauce 150
     usual: bologna 24, pickle 22, houskový knedlík 160
-    names: { cs: hamburská vepřová kýta | hamburská kýta }
+    names: { cs: hamburská vepřová kýta | hamburská kýta | hamburská | po hambursku }
 
   masová směs:
     course: main
@@ -691,3 +691,59 @@ dishes:
     usual: white fish 50, carrot 30
     occasional: lobster, cream
     names: { cs: humrový salát }
+
+  rozlítaný ptáček:
+    like: španělský ptáček
+    english: beef stewed with bacon, egg and pickles
+    names: { cs: rozlítaný ptáček | rozlítaný španělský ptáček | rozlétaný ptáček | ptáček naruby }
+
+  flamendr:
+    course: main
+    method: stewed
+    main: pork
+    english: spicy pork and pepper ragout
+    usual: pork 150, bell pepper 45, onion 40, tomato paste 14, pickle 20, wheat flour 8, vegetable oil 14, chili 3, salt 2
+    occasional: worcestershire sauce, soy sauce
+    names: { cs: flamendr | flamendra }
+
+  lepenice:
+    course: side
+    method: boiled
+    english: mashed potatoes with sauerkraut
+    defining: potato 170, sauerkraut 55
+    usual: bacon 15, onion 15, lard 6, salt 1
+    occasional: milk, butter, barley
+    names: { cs: lepenice, pl: ciapkapusta | panczkraut }
+
+  nastavovaná kaše:
+    course: side
+    method: boiled
+    english: mashed potatoes with barley
+    defining: potato 150, barley 60
+    usual: milk 30, lard 8, onion 15, salt 1
+    names: { cs: nastavovaná kaše | nastavovaná bramborová kaše | nastavovačka }
+
+  chicken with peach and cheese:
+    course: main
+    method: pan-fried
+    defining: chicken breast 160, peach 55
+    usual: edam 35, vegetable oil 10, salt 1
+    occasional: ham, wheat flour
+    names: { cs: kuřecí plátek s broskví | kuřecí steak s broskví | kuřecí prsa s broskví }
+
+  strange-flavour stir-fry:
+    course: main
+    method: stir-fried
+    main: chicken
+    defining: strange-flavour sauce 40
+    usual: chicken 150, bell pepper 40, onion 30, bamboo shoots 30, vegetable oil 15, cornstarch 6
+    occasional: egg white, peanut
+    names: { cs: tajemné chuti | podivné chuti | tajemných chutí | zvláštní chuti }
+
+  pribináček:
+    course: dessert
+    english: whipped quark dessert
+    defining: quark 55, cream 50
+    usual: sugar 16
+    occasional: gelatin, cocoa
+    names: { cs: pribináček | pribiňáček | lipánek | termix }

@@ -9,7 +9,7 @@ dishes:
     generic: true
     usual: pork loin 170, breading 62, vegetable oil 32, lemon 14, salt 0.5
     occasional: butter
-    names: { en: schnitty, de: schnitzel wiener art | paniertes schnitzel | surschnitzel | wiener vom schwein, pl: sznycel, cs: řízek | řízeček | řízky | rezeň | sloní ucho, ru: шницель | ромштекс, uk: шніцель, bg: шницел, el: σνίτσελ, tr: şnitzel | şinitzel | şinitsel, ar: شنيتزل | اسكالوب | سكالوب | شنيتسل | ميلانيز | بانيه, he: שניצל, ja: シュニッツェル, ko: 슈니첼, th: ชนิทเซล, zh: 维也纳炸肉排, es: escalope vienés }
+    names: { en: schnitty, de: schnitzel wiener art | paniertes schnitzel | surschnitzel | wiener vom schwein, pl: sznycel | po ministersku | kotlet ministerski, cs: řízek | řízeček | řízky | rezeň | sloní ucho, ru: шницель | ромштекс | по-министерски | шницель по-министерски, uk: шніцель | по-міністерськи, bg: шницел, el: σνίτσελ, tr: şnitzel | şinitzel | şinitsel, ar: شنيتزل | اسكالوب | سكالوب | شنيتسل | ميلانيز | بانيه, he: שניצל, ja: シュニッツェル, ko: 슈니첼, th: ชนิทเซล, zh: 维也纳炸肉排, es: escalope vienés }
 
   jägerschnitzel:
     like: schnitzel
@@ -163,7 +163,7 @@ dishes:
     defining: cabbage 150
     usual: ground meat 130, rice 65, onion 25, tomato sauce 85, vegetable oil 11, salt 1.5
     occasional: egg, wheat flour, sour cream, breadcrumbs
-    names: { en: stuffed cabbage | golabki | golubtsy | holubtsi, fr: chou farci, de: kohlroulade | krautwickel, sv: kåldolmar | kåldolme, pl: gołąbki | gołąbek, cs: plněné zelné listy, ru: голубцы, uk: голубці, bg: зелеви сарми | сарми | сарма | зелеви сармички, el: λαχανοντολμάδες, ja: ロールキャベツ, it: involtini di verza, pt: charuto de repolho | charutinho de repolho | charuto | malfuf, he: כרוב ממולא, tr: lahana sarması, ar: محشي كرنب | ملفوف محشي | محشي ملفوف }
+    names: { en: stuffed cabbage | golabki | golubtsy | holubtsi, fr: chou farci, de: kohlroulade | krautwickel, sv: kåldolmar | kåldolme, pl: gołąbki | gołąbek, cs: plněné zelné listy, ru: голубцы | ленивые голубцы, uk: голубці | ліниві голубці, bg: зелеви сарми | сарми | сарма | зелеви сармички, el: λαχανοντολμάδες, ja: ロールキャベツ, it: involtini di verza, pt: charuto de repolho | charutinho de repolho | charuto | malfuf, he: כרוב ממולא, tr: lahana sarması, ar: محشي كرنب | ملفوف محشي | محشي ملفوف }
 
   grünkohl mit pinkel:
     course: main
@@ -413,7 +413,7 @@ dishes:
     usual: beef stock 105, carrot 14, vinegar 4
     occasional: egg, mustard
     main: pork
-    names: { en: jellied meat | piftie | kholodets, de: sulz | bratensülze | bratensulz | tellersulz, pl: galareta | zimne nóżki, cs: sulc | huspenina, ru: холодец | студень | заливное, uk: холодець, bg: пача, fr: potjevleesch | potjevlesch, he: רגל קרושה, el: πηχτή }
+    names: { en: jellied meat | piftie | kholodets, de: sulz | bratensülze | bratensulz | tellersulz, pl: galareta | zimne nóżki, cs: sulc | huspenina, ru: холодец | студень | заливное, uk: холодець | драглі | заливне | заливний | студенець | гижки, bg: пача, fr: potjevleesch | potjevlesch, he: רגל קרושה, el: πηχτή }
 
   kartoffelsuppe:
     course: soup
@@ -438,7 +438,7 @@ dishes:
     english: pea stew
     defining: split pea 210
     usual: vegetable stock 180, potato 70, carrot 28, celeriac 18, bacon 16, frankfurter 55
-    names: { de: erbsensuppe, pl: grochówka, cs: hrachová polévka, ru: гороховый суп, uk: гороховий суп, bg: грахова супа }
+    names: { de: erbsensuppe, pl: grochówka, cs: hrachová polévka | hrachovka, ru: гороховый суп, uk: гороховий суп, bg: грахова супа }
 
   leberknödelsuppe:
     course: soup

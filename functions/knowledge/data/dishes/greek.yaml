@@ -42,7 +42,7 @@ dishes:
     english: baked pasta with mince
     defining: macaroni 170, ground beef 105, bechamel 130
     usual: tomato 50, kefalotyri 24, egg 18, olive oil 10, red wine 8
-    names: { el: παστίτσιο, he: פסטיציו }
+    names: { el: παστίτσιο | μακαρόνια του φούρνου, he: פסטיציו }
 
   spanakopita:
     course: snack
@@ -115,7 +115,7 @@ dishes:
     english: barley rusk with tomato and cheese
     defining: barley 45, tomato 135, feta 52
     usual: wheat flour 18, olive oil 20, olive 14
-    names: { el: ντάκος | κρητική σαλάτα }
+    names: { el: ντάκος | κρητική σαλάτα | κουκουβάγια | κριθαροκουλούρα }
 
   kolokithokeftedes:
     course: starter
@@ -342,7 +342,7 @@ dishes:
     english: Greek bean soup
     defining: white bean 150
     usual: water 140, tomato 42, carrot 30, celery 20, onion 24, olive oil 21, salt 2.5
-    names: { el: φασολάδα }
+    names: { el: φασολάδα | φασουλονταβάς | φασουλοταβάς }
 
   fakes:
     course: soup
@@ -753,3 +753,38 @@ dishes:
     defining: sponge 45, almond 12
     usual: pastry cream 40, whipped cream 30
     names: { el: πάστα αμυγδάλου | νουγκατίνα }
+
+  mussels saganaki:
+    course: starter
+    method: stewed
+    defining: mussel 130, feta 45
+    usual: tomato sauce 100, olive oil 14, bell pepper 20, mustard 3
+    names: { el: μύδια σαγανάκι }
+
+  corfu bianco:
+    course: main
+    method: stewed
+    main: white fish
+    english: fish stewed with garlic and potatoes
+    defining: white fish 200
+    usual: potato 150, olive oil 25, garlic 8, lemon juice 15, salt 2
+    names: { el: μπιάνκο }
+
+  svingi:
+    course: dessert
+    method: deep-fried
+    pieces: 5
+    english: choux fritters in syrup
+    defining: choux pastry 100
+    usual: vegetable oil 18, honey 25, cinnamon 1
+    occasional: walnut
+    names: { el: σβίγγοι | σβίγκοι }
+
+  patatopita:
+    course: snack
+    method: baked
+    english: potato filo pie
+    defining: filo pastry 55, potato 110
+    usual: feta 30, egg 20, olive oil 15, onion 12
+    occasional: sesame
+    names: { el: πατατόπιτα }

@@ -9,7 +9,7 @@ dishes:
     defining: paprika 6, onion 80
     usual: beef chuck 180, bell pepper 35, tomato 38, lard 16, beef stock 110, wheat flour 7, salt 1
     occasional: sour cream, red wine, cream
-    names: { en: pörkölt | marhapörkölt, es: gulash, fr: goulasch, it: gulasch, de: gulasch | saftgulasch, nl: goulash, sv: gulasch, pl: gulasz | forszmak | kociołek, cs: guláš | gulášek, ru: гуляш, uk: гуляш, bg: гулаш, tr: gulaş, he: גולאש, zh: 匈牙利炖牛肉, ja: グヤーシュ, ko: 굴라쉬 }
+    names: { en: pörkölt | marhapörkölt, es: gulash, fr: goulasch, it: gulasch, de: gulasch | saftgulasch, nl: goulash, sv: gulasch, pl: gulasz | forszmak | kociołek, cs: guláš | gulášek | bograč, ru: гуляш, uk: гуляш, bg: гулаш, tr: gulaş, he: גולאש, zh: 匈牙利炖牛肉, ja: グヤーシュ, ko: 굴라쉬 }
 
   goulash soup:
     course: soup
@@ -25,7 +25,7 @@ dishes:
     method: stewed
     defining: pork shoulder 150, sauerkraut 170
     usual: sour cream 52, onion 38, paprika 4, lard 12, wheat flour 7
-    names: { en: székelykáposzta | székelygulyás, de: szegediner gulasch | szegediner, cs: segedínský guláš | segedín }
+    names: { en: székelykáposzta | székelygulyás, de: szegediner gulasch | szegediner, cs: segedínský guláš | segedín | segedínská }
 
   chicken paprikash:
     course: main

@@ -13,7 +13,7 @@ dishes:
     generic: true
     usual: vegetable stock 260, onion 20, carrot 25, potato 50, vegetable oil 9, salt 0.5, soup base 1
     occasional: wheat flour, cream, chicken stock
-    names: { es: sopa, fr: soupe | potage, it: zuppa | minestra, de: suppe | süppchen, pt: sopa, nl: soep, sv: soppa, pl: zupa, cs: polévka | polievka, ru: суп | похлёбка, uk: суп | юшка, bg: супа | чорба, el: σούπα, tr: çorba | çorbası, ar: شوربة | حساء, he: מרק, hi: सूप, th: ซุป | ซุบ, vi: soup, id: sup, ms: sup, zh: 汤, ja: スープ | ズッパ, ko: 수프 }
+    names: { es: sopa, fr: soupe | potage, it: zuppa | minestra, de: suppe | süppchen, pt: sopa, nl: soep, sv: soppa, pl: zupa | zupka | polewka, cs: polévka | polievka | polívka, ru: суп | похлёбка, uk: суп | юшка | зупа | зупка, bg: супа | чорба | чорбица, el: σούπα, tr: çorba | çorbası, ar: شوربة | حساء, he: מרק, hi: सूप, th: ซุป | ซุบ, vi: soup, id: sup, ms: sup, zh: 汤, ja: スープ | ズッパ, ko: 수프 }
 
   cream soup:
     course: soup
@@ -38,7 +38,7 @@ dishes:
     generic: true
     usual: beef 150, potato 100, carrot 50, onion 40, vegetable stock 150, tomato paste 12, vegetable oil 15, wheat flour 8, salt 1
     occasional: red wine, butter, worcestershire sauce, soup base
-    names: { en: ragout | fricot, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado | cozidão | mojica, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма, uk: рагу | печеня | душенина, bg: манджа | задушено месо, el: γιαχνί | στάμνας, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام | كباب حلة | طبيخ | تورلي | عقدة | كمونية | منزلة, he: נזיד | תבשיל | סופריטו, hi: स्टू | इश्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
+    names: { en: ragout | fricot, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado | cozidão | mojica, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма, uk: рагу | печеня | душенина | потравка | потрава, bg: манджа | задушено месо | друсан кебап, el: γιαχνί | στάμνας, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام | كباب حلة | طبيخ | تورلي | عقدة | كمونية | منزلة, he: נזיד | תבשיל | סופריטו, hi: स्टू | इश्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
 
   sandwich:
     course: main
@@ -125,7 +125,7 @@ dishes:
     generic: true
     usual: sirloin 230, butter 8, vegetable oil 4, black pepper 1
     occasional: soybean oil
-    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek | külbastı, ar: ستيك | استيك | بفتيك, he: סטייק | מינוט סטייק | אומצה | אומצת | ביסטקה, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค | เสต็ค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ | ビフテキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
+    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк | біфштекс, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek | külbastı, ar: ستيك | استيك | بفتيك, he: סטייק | מינוט סטייק | אומצה | אומצת | ביסטקה, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค | เสต็ค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ | ビフテキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
 
   omelette:
     course: main
@@ -217,7 +217,7 @@ dishes:
     defining: breading 35
     usual: bechamel 75, potato 40, vegetable oil 18
     occasional: cheese, ham
-    names: { en: kromeski | cromesquis, es: croqueta | croquetón | croquetones | croquetitas | kroketa | kroketas | croquetes, fr: croquette | cromesquis, it: crocchetta | crocchette | crocchè | cazzilli | panzarotti di patate, de: krokette | kartoffelbällchen | kartoffelkroketten, pt: croquete, nl: kroketjes, sv: krokett, pl: krokieciki, cs: krokety | bramborové válečky, ru: крокеты, uk: крокети, bg: крокети, el: κροκέτες, tr: kroket, ar: كروكيت, he: קרוקט | כדורי פירה | קרוקטס, hi: क्रोकेट, th: โครเกต์ | โครเก็ต, vi: bánh croquette | khoai lệ phố | khoai môn lệ phố, id: kroket | bola kentang | bola bola kentang, ms: kroket, ja: クロケット, ko: 크로켓, zh: 可乐球 }
+    names: { en: kromeski | cromesquis, es: croqueta | croquetón | croquetones | croquetitas | kroketa | kroketas | croquetes, fr: croquette | cromesquis, it: crocchetta | crocchette | crocchè | cazzilli | panzarotti di patate, de: krokette | kartoffelbällchen | kartoffelkroketten, pt: croquete, nl: kroketjes, sv: krokett, pl: krokieciki, cs: krokety | bramborové válečky, ru: крокеты, uk: крокети, bg: крокети | картофени бомбички | картофени топчета, el: κροκέτες, tr: kroket, ar: كروكيت, he: קרוקט | כדורי פירה | קרוקטס, hi: क्रोकेट, th: โครเกต์ | โครเก็ต, vi: bánh croquette | khoai lệ phố | khoai môn lệ phố, id: kroket | bola kentang | bola bola kentang, ms: kroket, ja: クロケット, ko: 크로켓, zh: 可乐球 }
 
   fritter:
     course: starter
@@ -228,7 +228,7 @@ dishes:
     defining: batter 70
     usual: vegetable 90, vegetable oil 20
     occasional: cheese
-    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos | bunyol | bunyols, fr: beignet salé | fritot, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα | πιταρούδια | φαβοκεφτές, ar: فطائر مقلية, he: לביבה | לביבות | עירוק | ערוק | פריטר | קציצות ירק | קציצות פראסה | קציצות כרישה, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
+    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos | bunyol | bunyols, fr: beignet salé | fritot, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky | květákové placky | cuketové placky | zeleninové placky | brokolicové placky | kapustové placky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα | πιταρούδια | φαβοκεφτές, ar: فطائر مقلية, he: לביבה | לביבות | עירוק | ערוק | פריטר | קציצות ירק | קציצות פראסה | קציצות כרישה, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
 
   dumpling:
     course: starter
@@ -363,7 +363,7 @@ dishes:
     defining: potato 150
     usual: milk 28, butter 8, soybean oil 2
     occasional: cream, margarine
-    names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln | stampes | stocki, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos | potatisstomp | potatisstamp, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory | šťouchačky, ru: картофельное пюре | пюрешка | толчёнка | толчонка, uk: картопляне пюре | пюрешка | товчанка | товчениця, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة | ماش بوتيتو | بطاطا بوريه | بطاطس بيوريه | بطاطا مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토 | 매쉬드포테이토 | 매쉬포테이토 | 으깬감자, hi: मैश्ड पोटैटो }
+    names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln | stampes | stocki, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos | potatisstomp | potatisstamp, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory | šťouchačky, ru: картофельное пюре | пюрешка | толчёнка | толчонка | картофель пюре | пюре картофельное, uk: картопляне пюре | пюрешка | товчанка | товчениця | картопля пюре | пюре картопляне, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة | ماش بوتيتو | بطاطا بوريه | بطاطس بيوريه | بطاطا مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토 | 매쉬드포테이토 | 매쉬포테이토 | 으깬감자, hi: मैश्ड पोटैटो }
 
   roast potatoes:
     course: side
@@ -371,7 +371,7 @@ dishes:
     defining: potato 190
     usual: vegetable oil 15, rosemary 0.5
     occasional: butter, duck fat
-    names: { en: roasted potatoes | roasties | hasselback, es: patatas asadas | patatas panaderas | panaderas | patatas doradas | papas doradas, fr: pommes de terre rôties | pommes grenailles | pommes boulangère | pommes château | pommes cocotte, it: patate al forno | patate arrosto, de: rosmarinkartoffeln | nusskartoffeln | currykartoffeln | bäckerinkartoffeln, pt: batata assada | batatas a murro | batatas douradas | batata dourada | batatas coradas | batata corada | batatas ao murro, sv: rostad potatis | ugnspotatis | slottspotatis, pl: ziemniaki pieczone | ziemniaki opiekane, cs: pečené brambory, bg: печени картофи, el: πατάτες φούρνου, nl: ovenaardappels | ovenaardappeltjes | gebakken aardappelen | gebakken aardappeltjes, tr: fırın patates, ru: запечённый картофель, uk: запечена картопля | печена картопля, he: תפוחי אדמה מדורה | תפוחי אדמה צלויים }
+    names: { en: roasted potatoes | roasties | hasselback, es: patatas asadas | patatas panaderas | panaderas | patatas doradas | papas doradas, fr: pommes de terre rôties | pommes grenailles | pommes boulangère | pommes château | pommes cocotte, it: patate al forno | patate arrosto, de: rosmarinkartoffeln | nusskartoffeln | currykartoffeln | bäckerinkartoffeln, pt: batata assada | batatas a murro | batatas douradas | batata dourada | batatas coradas | batata corada | batatas ao murro, sv: rostad potatis | ugnspotatis | slottspotatis, pl: ziemniaki pieczone | ziemniaki opiekane, cs: pečené brambory | zámecké brambory, bg: печени картофи, el: πατάτες φούρνου, nl: ovenaardappels | ovenaardappeltjes | gebakken aardappelen | gebakken aardappeltjes, tr: fırın patates, ru: запечённый картофель, uk: запечена картопля | печена картопля, he: תפוחי אדמה מדורה | תפוחי אדמה צלויים }
 
   baked potato:
     course: side
@@ -491,7 +491,7 @@ dishes:
     method: boiled
     defining: chicken stock 270, chicken 45
     usual: egg noodles 45, carrot 25, celery 15, onion 15, salt 1
-    names: { en: chicken noodle soup | chicken noodle, es: sopa de pollo | sopa de fideos, fr: soupe de poulet, de: hühnersuppe, nl: kippensoep, sv: kycklingsoppa, cs: kuřecí polévka | slepičí vývar | slepičí polévka, ru: куриный суп | суп-лапша | куриная лапша, uk: курячий суп, he: מרק עוף, tr: tavuk suyu çorba | tavuk çorbası | şehriye çorbası | tavuk suyuna çorba, ar: شوربة دجاج | شوربة لسان عصفور, it: brodo di gallina }
+    names: { en: chicken noodle soup | chicken noodle, es: sopa de pollo | sopa de fideos, fr: soupe de poulet, de: hühnersuppe, nl: kippensoep, sv: kycklingsoppa, cs: kuřecí polévka | slepičí vývar | slepičí polévka | kuřecí vývar s nudlemi | kuřecí vývar s masem, ru: куриный суп | суп-лапша | куриная лапша, uk: курячий суп | левеш | росіл, he: מרק עוף, tr: tavuk suyu çorba | tavuk çorbası | şehriye çorbası | tavuk suyuna çorba, ar: شوربة دجاج | شوربة لسان عصفور, it: brodo di gallina }
 
   vegetable soup:
     course: soup
@@ -692,7 +692,7 @@ dishes:
     english: eggplant or zucchini spread
     usual: eggplant 90, zucchini 40, tomato 25, onion 15, olive oil 14, garlic 2, salt 1
     occasional: tahini, wheat flour
-    names: { en: eggplant caviar | aubergine caviar, es: caviar de berenjena, fr: caviar d'aubergine, it: caviale di melanzane, de: auberginenkaviar, ru: кабачковая икра | икра кабачковая | икра баклажанная | икра из баклажанов | икра из кабачков | овощная икра | икра грибная | свекольная икра, uk: кабачкова ікра | баклажанна ікра | ікра з баклажанів | ікра з кабачків | ікра кабачкова | ікра з синеньких | овочева ікра | грибна ікра, bg: хайвер от патладжан | хайвер от тиквички, pl: kawior z bakłażana }
+    names: { en: eggplant caviar | aubergine caviar, es: caviar de berenjena, fr: caviar d'aubergine, it: caviale di melanzane, de: auberginenkaviar, ru: кабачковая икра | икра кабачковая | икра баклажанная | икра из баклажанов | икра из кабачков | овощная икра | икра грибная | свекольная икра | икра заморская | икра заморская баклажанная, uk: кабачкова ікра | баклажанна ікра | ікра з баклажанів | ікра з кабачків | ікра кабачкова | ікра з синеньких | овочева ікра | грибна ікра, bg: хайвер от патладжан | хайвер от тиквички, pl: kawior z bakłażana }
 
   lentil bolognese:
     course: main

@@ -76,7 +76,7 @@ dishes:
     defining: sushi rice 38, nori 1
     usual: salmon roe 20, soy sauce 3
     occasional: mayonnaise
-    names: { en: gunkan maki, ru: гункан, zh: 军舰, ja: 軍艦 | 軍艦巻き, pt: dyo | jhow | djow | jyo | joe | jow | joy | djo | gunka | gunkam, he: גונקן, ko: 군함 | 군함말이, uk: гункан, bg: гункан }
+    names: { en: gunkan maki, ru: гункан | спайси суши | острые суши, zh: 军舰, ja: 軍艦 | 軍艦巻き, pt: dyo | jhow | djow | jyo | joe | jow | joy | djo | gunka | gunkam, he: גונקן, ko: 군함 | 군함말이, uk: гункан, bg: гункан }
   inari sushi:
     course: starter
     pieces: 3
@@ -211,7 +211,7 @@ dishes:
     defining: tempura batter 35, vegetable oil 16
     usual: eel sauce 12
     occasional: panko
-    names: { en: las vegas roll | vegas roll | godzilla roll, pt: hot roll | hot filadélfia | hot philadelphia | hot holl | hot rol | hots | hot fila | hot dog de sushi | sushi frito | sushi dog, ru: темпура ролл | жареный ролл | горячий ролл | суши-бургер | суши-дог | суши-пицца, uk: суші-бургер | суші-дог }
+    names: { en: las vegas roll | vegas roll | godzilla roll, pt: hot roll | hot filadélfia | hot philadelphia | hot holl | hot rol | hots | hot fila | hot dog de sushi | sushi frito | sushi dog, ru: темпура ролл | жареный ролл | горячий ролл | суши-бургер | суши-дог | суши-пицца | ролл-дог | суши-пончик, uk: суші-бургер | суші-дог | рол-дог | суші-пончик }
   tataki:
     course: starter
     generic: true

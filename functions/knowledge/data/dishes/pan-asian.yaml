@@ -19,7 +19,7 @@ dishes:
     defining: vegetable oil 22
     usual: chicken 140, bell pepper 50, onion 45, carrot 30, broccoli 45, wok aromatics 12, stir-fry sauce 40
     occasional: peanut, sesame, fish sauce, celery, cashew
-    names: { en: stirfry | wok dish, es: salteado al wok | wok, fr: sauté au wok | wok, it: saltato al wok, de: wokgericht | wokpfanne, pt: salteado no wok, nl: roerbak | roerbakschotel | wokschotel | wok | wokgerecht, sv: wokrätt, pl: danie z woka, cs: wok pánev, ru: стир-фрай, uk: стір-фрай, bg: уок, el: στιρ φράι, tr: wok tava, ar: ستير فراي, he: מוקפץ, hi: स्टर फ्राई }
+    names: { en: stirfry | wok dish, es: salteado al wok | wok, fr: sauté au wok | wok, it: saltato al wok, de: wokgericht | wokpfanne, pt: salteado no wok, nl: roerbak | roerbakschotel | wokschotel | wok | wokgerecht, sv: wokrätt, pl: danie z woka, cs: wok pánev | pekingské kuře | pekingské kuřecí nudličky | pekingské nudličky | pekingské vepřové, ru: стир-фрай, uk: стір-фрай, bg: уок, el: στιρ φράι, tr: wok tava, ar: ستير فراي, he: מוקפץ, hi: स्टर फ्राई }
   fried rice:
     course: main
     method: stir-fried
@@ -56,7 +56,7 @@ dishes:
     defining: spring roll wrapper 45, vegetable oil 16
     usual: cabbage 50, carrot 20, glass noodles 18, soy sauce 4, sesame oil 1
     occasional: ground pork, egg, oyster sauce, shrimp, shiitake, celery, peanut
-    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho | harumake, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll | kroepia, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול | נאמס | נאם | ספרינג רולס, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ | สปริงโรล | โป๊ะเกี้ยะ, id: lumpia | lumpia goreng | lunpia, ms: popia goreng | popia | popiah goreng, zh: 春卷 | 丝娃娃, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
+    names: { en: harumaki | por pia | poh pia | po pia | por pia tod | poh pia tod | popia tod | pancake roll | chop suey roll, es: rollito de primavera | rollo primavera | mini rollo | mini rollitos, fr: pâté impérial | rouleau impérial | springroll, it: involtino primavera | involtini primavera, de: frühlingsrolle, pt: rolinho primavera | crepe chinês | rolinho | harumake, nl: loempia | poh pia | po pia | popia | deegrolletjes | springroll | kroepia, sv: vårrulle, pl: sajgonki, cs: jarní závitek | jarní závitky | závitek | závitky | minizávitky | smažené závitky, ru: спринг-ролл, uk: спрінг-рол, bg: пролетни рулца, el: σπρινγκ ρολς | σπρινγκ ρολλς | ανοιξιάτικα ρολά, tr: çin böreği, ar: سبرينغ رول | سبرنج رول, he: ספרינג רול | נאמס | נאם | ספרינג רולס, hi: स्प्रिंग रोल, th: ปอเปี๊ยะทอด | เปาะเปี๊ยะทอด | ปอเปี๊ยะ | เปาะเปี๊ยะ | ปอเปี้ยะ | สปริงโรล | โป๊ะเกี้ยะ, id: lumpia | lumpia goreng | lunpia, ms: popia goreng | popia | popiah goreng, zh: 春卷 | 丝娃娃, ja: 春巻き | 春巻, ko: 춘권 | 스프링롤 }
   sushi:
     course: main
     generic: true

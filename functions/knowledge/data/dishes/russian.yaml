@@ -7,7 +7,7 @@ dishes:
     defining: potato 70, mayonnaise 38
     usual: egg 36, bologna 42, carrot 24, pea 24, pickle 24
     occasional: chicken
-    names: { en: russian salad | salată de boeuf | salad olivieh | olivieh | olovieh, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa | szałot, cs: vlašský salát, ru: оливье | столичный салат | салат столичный | столичный | салат зимний | зимний салат | салат мясной | мясной салат | салат московский, uk: олів'є | салат м'ясний | м'ясний салат | салат зимовий, bg: руска салата | оливие | френска салата | датска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası | amerikan salata | italyan salatası, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद, zh: 俄国沙拉 | 俄罗斯沙拉 | 俄式沙拉 | 上海色拉, he: סלט אוליביה | אוליבייה | סלט רוסי }
+    names: { en: russian salad | salată de boeuf | salad olivieh | olivieh | olovieh, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa | szałot, cs: vlašský salát | salát olivier | olivier, ru: оливье | столичный салат | салат столичный | столичный | салат зимний | зимний салат | салат мясной | мясной салат | салат московский, uk: олів'є | салат м'ясний | м'ясний салат | салат зимовий, bg: руска салата | оливие | френска салата | датска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası | amerikan salata | italyan salatası, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद, zh: 俄国沙拉 | 俄罗斯沙拉 | 俄式沙拉 | 上海色拉, he: סלט אוליביה | אוליבייה | סלט רוסי }
 
   herring under a fur coat:
     course: salad
@@ -106,7 +106,7 @@ dishes:
     english: Russian meat dumplings
     defining: pierogi dough 130
     usual: ground pork and beef 115, onion 22, butter 10, sour cream 36
-    names: { pl: pielmieni, ru: пельмени | курзе, uk: пельмені, bg: пелмени, zh: 俄式饺子, ja: ペリメニ, ko: 펠메니, he: פלמני }
+    names: { pl: pielmieni, ru: пельмени | курзе | пельмешки, uk: пельмені | пельмешки, bg: пелмени, zh: 俄式饺子, ja: ペリメニ, ko: 펠메니, he: פלמני }
 
   beef stroganoff:
     course: main
@@ -140,7 +140,7 @@ dishes:
     defining: pork loin 150, cheese 42
     usual: mayonnaise 28, onion 36, tomato 36, salt 0.5
     occasional: mushroom
-    names: { ru: мясо по-французски | по-французски, uk: м'ясо по-французьки | по-французьки }
+    names: { ru: мясо по-французски | по-французски | по-капитански | мясо по-капитански | мясо по-купечески | свинина по-купечески | мясо по-царски | мясо по-королевски, uk: м'ясо по-французьки | по-французьки | по-капітанськи | м'ясо по-купецьки | м'ясо по-царськи }
 
   zharkoye:
     course: main
@@ -257,7 +257,7 @@ dishes:
     defining: quark 155
     usual: wheat flour 26, egg 22, sugar 17, vegetable oil 12, sour cream 32
     occasional: jam, raisin
-    names: { ru: сырники | сырник, uk: сирники, he: סירניקי | לביבות גבינה }
+    names: { ru: сырники | сырник | творожник, uk: сирники, he: סירניקי | לביבות גבינה }
 
   tvorog bake:
     course: dessert
@@ -383,7 +383,7 @@ dishes:
     defining: cookie dough 55, dulce de leche 36
     usual: butter 11
     occasional: walnut, poppy seed
-    names: { ru: муравейник | орешки со сгущёнкой }
+    names: { ru: муравейник | орешки со сгущёнкой, pl: mrowisko, uk: мурашник }
 
   smetannik:
     course: dessert
@@ -400,7 +400,7 @@ dishes:
     usual: beef 60, egg 45, cheese 30, onion 20, potato 40
     occasional: walnut
     main: beef
-    names: { ru: мужской каприз | салат купеческий | салат министерский | гнездо глухаря | салат нежность | дамский каприз | салат обжорка | салат ташкент | салат подсолнух | белая берёза | русская красавица | салат охотничий | салат царский | салат боярский | грибная поляна | красная шапочка }
+    names: { ru: мужской каприз | салат купеческий | салат министерский | гнездо глухаря | салат нежность | дамский каприз | салат обжорка | салат ташкент | салат подсолнух | белая берёза | русская красавица | салат охотничий | салат царский | салат боярский | грибная поляна | красная шапочка | салат гнездо | салат женский каприз | салат княжеский | салат генеральский | салат гусарский | салат пражский | салат черепаха | салат тиффани | салат березка, uk: гніздо глухаря | салат ніжність | чоловічий каприз | дамський каприз | жіночий каприз | салат соняшник | грибна галявина | салат міністерський | салат царський | салат мисливський }
 
   pomegranate bracelet salad:
     course: salad
@@ -585,3 +585,90 @@ dishes:
     usual: mayonnaise 20, wheat flour 12, sunflower oil 12
     occasional: cheese
     names: { ru: мясо по-албански | по-албански }
+
+  hawaiian chicken salad:
+    course: salad
+    defining: pineapple 55
+    usual: chicken breast 75, mayonnaise 30, cheese 25, corn 25, lettuce 30
+    occasional: egg, walnut, ham
+    names: { pl: sałatka hawajska | hawajska sałatka, cs: havajský salát | salát hawaii, ru: гавайский салат | салат гавайский, uk: гавайський салат | салат гавайський, bg: хавайска салата | салата хавай }
+
+  eggplant rolls:
+    course: starter
+    method: pan-fried
+    pieces: 4
+    defining: eggplant 120
+    usual: cheese 35, walnut 15, mayonnaise 15, vegetable oil 14, garlic 3, salt 1
+    occasional: wheat flour, cream cheese
+    names: { ru: рулетики из баклажанов | рулет из баклажанов | баклажанные рулетики | язычки из баклажанов | тёщин язык, uk: рулетики з баклажанів | баклажанові рулетики | тещин язик, cs: lilkové rolky | lilkové závitky | lilkové roládky, pl: roladki z bakłażana, bg: рулца от патладжан }
+
+  fish moscow-style:
+    course: main
+    method: baked
+    main: zander
+    english: fish baked with potatoes, sour cream and cheese
+    defining: zander 150, sour cream 60
+    usual: potato 130, cheese 20, mushroom 30, egg 25, onion 20, wheat flour 8, butter 10, salt 1
+    names: { ru: рыба по-московски | судак по-московски | рыба по-русски | судак по-монастырски | рыба по-монастырски | рыба по-царски, uk: риба по-царськи }
+
+  ushnoye:
+    course: main
+    method: stewed
+    main: lamb
+    english: meat and root vegetable pot
+    usual: lamb 150, turnip 60, carrot 40, onion 40, beef stock 90, sour cream 25, wheat flour 6, salt 2
+    names: { ru: ушное }
+
+  ganfan:
+    course: main
+    method: stir-fried
+    main: beef
+    english: rice with meat and vegetable gravy
+    defining: rice 200
+    usual: beef 100, bell pepper 50, tomato 50, onion 30, daikon 30, vegetable oil 18, garlic 4, salt 2
+    occasional: soy sauce
+    names: { ru: ганфан | гань-фан }
+
+  milk girl cake:
+    course: dessert
+    method: baked
+    defining: wheat flour 28, condensed milk 45, cream 45
+    usual: egg 18, sugar 8
+    occasional: walnut
+    names: { ru: молочная девочка, uk: молочна дівчинка }
+
+  bouchée cake:
+    course: dessert
+    method: baked
+    defining: sponge 40, pastry cream 25
+    usual: chocolate 12, jam 8
+    names: { ru: буше, uk: буше }
+
+  oxygen cocktail:
+    course: drink
+    defining: apple juice 100
+    usual: egg white 5
+    names: { ru: кислородный коктейль, uk: кисневий коктейль }
+
+  baked cheese mussels:
+    course: starter
+    method: baked
+    pieces: 6
+    defining: mussel 110, cheese 30
+    usual: mayonnaise 22, garlic 2
+    occasional: tobiko, eel sauce, breadcrumbs
+    names: { ru: запечённые мидии | мидии запечённые, uk: запечені мідії | мідії запечені }
+
+  squid and egg salad:
+    course: salad
+    defining: squid 90
+    usual: egg 45, mayonnaise 30, cucumber 40, onion 10
+    occasional: cheese, surimi
+    names: { ru: салат из кальмаров | кальмаровый салат, uk: салат з кальмарів }
+
+  neptune salad:
+    course: salad
+    english: seafood salad with mayonnaise
+    usual: squid 50, shrimp 40, surimi 35, egg 40, mayonnaise 35, salmon roe 8
+    occasional: cheese, mussel
+    names: { ru: салат нептун | салат морской бриз | салат посейдон | салат жемчужина | салат морская жемчужина, uk: салат нептун | салат морський бриз | салат перлина }

@@ -402,7 +402,7 @@ dishes:
     defining: short-grain rice 290
     usual: chicken 70, shrimp 42, mussel 32, squid 32, sofrito 48, fish stock 45, pea 16, olive oil 16, saffron 0.1, salt 2.5
     occasional: chorizo
-    names: { es: paella mixta, ru: паэлья, uk: паелья, bg: паеля, el: παέγια | παέλια, ar: باييلا, he: פאייה, th: ปาเอยา, zh: 西班牙海鲜饭, ja: パエリア, ko: 빠에야, pt: paelha }
+    names: { es: paella mixta, ru: паэлья, uk: паелья, bg: паеля, el: παέγια | παέλια, ar: باييلا, he: פאייה, th: ปาเอยา, zh: 西班牙海鲜饭, ja: パエリア, ko: 빠에야, pt: paelha, pl: paela }
 
   paella valenciana:
     course: main

@@ -42,7 +42,7 @@ dishes:
     method: deep-fried
     defining: chicken breast 155, garlic butter 32, breading 52
     usual: vegetable oil 21
-    names: { en: chicken kiev | kiev, pl: kotlet de volaille | de volaille | dewolaj | devolay | devolaj, ru: котлета по-киевски, uk: котлета по-київськи, bg: пиле киев | пиле по киевски | котлет киев, de: kiewer kotelett, cs: kyjevský kotlet | kyjevský řízek, pt: frango à kiev, he: עוף קייב, tr: kievski }
+    names: { en: chicken kiev | kiev, pl: kotlet de volaille | de volaille | dewolaj | devolay | devolaj, ru: котлета по-киевски, uk: котлета по-київськи, bg: пиле киев | пиле по киевски | котлет киев, de: kiewer kotelett, cs: kyjevský kotlet | kyjevský řízek | kyjev | kotleta po kyjevsku, pt: frango à kiev, he: עוף קייב, tr: kievski }
 
   pampushky:
     course: side
@@ -66,7 +66,7 @@ dishes:
     english: cornmeal cooked in sour cream
     defining: cornmeal 62, sour cream 135
     usual: water 80, sheep cheese 38, bacon 26
-    names: { ru: банош, uk: банош | бануш }
+    names: { ru: банош, uk: банош | бануш, cs: banoš }
 
   halushky:
     course: main
@@ -163,3 +163,37 @@ dishes:
     usual: buttercream 35, quark 20, walnut 8
     occasional: poppy seed
     names: { uk: пляцок | пляцки }
+
+  pasulya pidbyvana:
+    course: soup
+    method: boiled
+    english: bean soup with sour cream
+    defining: white bean 110, sour cream 35
+    usual: water 180, smoked pork 35, wheat flour 8, onion 15, paprika 1, salt 2
+    names: { uk: пасуля підбивана | підбивана пасуля | підбиванка }
+
+  mazuryky:
+    course: main
+    method: pan-fried
+    english: turkey and cheese patties
+    defining: ground turkey 160
+    usual: cheese 25, egg 20, butter 12, milk 20, breadcrumbs 12, vegetable oil 10, salt 1
+    names: { uk: мазурики }
+
+  benderyky:
+    course: main
+    method: pan-fried
+    pieces: 3
+    main: ground pork
+    english: fried stuffed pancake triangles
+    defining: crepe batter 140
+    usual: ground pork 90, egg 25, onion 15, vegetable oil 14, sour cream 25, salt 1
+    names: { uk: бендерики, ru: бендерики }
+
+  lemishka:
+    course: side
+    method: boiled
+    english: buckwheat flour porridge
+    defining: buckwheat flour 55, water 160
+    usual: lard 10, onion 15, butter 8, salt 1
+    names: { uk: лемішка }

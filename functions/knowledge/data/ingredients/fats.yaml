@@ -6,14 +6,14 @@ vegetable oil:
   tags: [seedOil]
   role: fat
   serving: 10
-  names: { en: oil | cooking oil | frying oil | salad oil | neutral oil | seed oil | rice bran oil | grapeseed oil, es: aceite | aceite vegetal, fr: huile | huile végétale, it: olio di semi, de: öl | pflanzenöl | leinöl | distelöl, pt: óleo | óleo vegetal, nl: olie, sv: olja, pl: olej, cs: olej, ru: растительное масло | постное масло | масло растительное, uk: олія | олією | олія рослинна | олійка, bg: олио, el: σπορέλαιο | φυτικό λάδι, tr: sıvı yağ | yağ, ar: زيت | زيت نباتي, he: שמן, hi: तेल | ऑयल | रिफाइंड, th: น้ำมัน | น้ำมันพืช, vi: dầu | dầu ăn, id: minyak, ms: minyak, zh: 油 | 植物油, ja: 油 | オイル | サラダ油, ko: 기름 | 식용유 | 오일 }
+  names: { en: oil | cooking oil | frying oil | salad oil | neutral oil | seed oil | rice bran oil | grapeseed oil, es: aceite | aceite vegetal, fr: huile | huile végétale, it: olio di semi, de: öl | pflanzenöl | leinöl | distelöl, pt: óleo | óleo vegetal, nl: olie, sv: olja, pl: olej, cs: olej, ru: растительное масло | постное масло | масло растительное | масло фритюрное, uk: олія | олією | олія рослинна | олійка | рослинне масло | масло рослинне, bg: олио | растително масло, el: σπορέλαιο | φυτικό λάδι, tr: sıvı yağ | yağ, ar: زيت | زيت نباتي, he: שמן, hi: तेल | ऑयल | रिफाइंड, th: น้ำมัน | น้ำมันพืช, vi: dầu | dầu ăn, id: minyak, ms: minyak, zh: 油 | 植物油, ja: 油 | オイル | サラダ油, ko: 기름 | 식용유 | 오일 }
 
 olive oil:
   usda: 171413
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 2 }
   role: fat
   serving: 10
-  names: { en: extra virgin olive oil | evoo | virgin olive oil | olio | evo oil | olio nuovo | olio verde | arbequina oil | olive oil drizzle | xvoo, es: aceite de oliva | aove, fr: huile d'olive, it: olio | olio d'oliva | olio extravergine | olio evo | olio di oliva, de: olivenöl, pt: azeite, nl: olijfolie, sv: olivolja, pl: oliwa | oliwa z oliwek, cs: olivový olej, ru: оливковое масло, uk: оливкова олія, bg: зехтин | маслиново масло, el: ελαιόλαδο | λάδι | λαδερός | λαδερά | λαδερές, tr: zeytinyağı, ar: زيت زيتون | زيت الزيتون, he: שמן זית, hi: जैतून का तेल | ऑलिव ऑयल, th: น้ำมันมะกอก, vi: dầu ô liu, id: minyak zaitun, ms: minyak zaitun, zh: 橄榄油, ja: オリーブオイル, ko: 올리브오일 | 올리브유 | 올리오 }
+  names: { en: extra virgin olive oil | evoo | virgin olive oil | olio | evo oil | olio nuovo | olio verde | arbequina oil | olive oil drizzle | xvoo, es: aceite de oliva | aove, fr: huile d'olive, it: olio | olio d'oliva | olio extravergine | olio evo | olio di oliva, de: olivenöl, pt: azeite, nl: olijfolie, sv: olivolja, pl: oliwa | oliwa z oliwek, cs: olivový olej, ru: оливковое масло | масло оливковое | масло оливы, uk: оливкова олія | олія оливкова | масло оливкове | оливкове масло, bg: зехтин | маслиново масло, el: ελαιόλαδο | λάδι | λαδερός | λαδερά | λαδερές, tr: zeytinyağı, ar: زيت زيتون | زيت الزيتون, he: שמן זית, hi: जैतून का तेल | ऑलिव ऑयल, th: น้ำมันมะกอก, vi: dầu ô liu, id: minyak zaitun, ms: minyak zaitun, zh: 橄榄油, ja: オリーブオイル, ko: 올리브오일 | 올리브유 | 올리오 }
 
 avocado oil:
   usda: 173573
@@ -73,7 +73,7 @@ sesame oil:
   tags: [seedOil]
   role: fat
   serving: 5
-  names: { en: toasted sesame oil | gingelly oil, es: aceite de sésamo | aceite de ajonjolí, fr: huile de sésame, it: olio di sesamo, de: sesamöl, pt: óleo de gergelim | óleo de sésamo, nl: sesamolie, sv: sesamolja, pl: olej sezamowy, cs: sezamový olej, ru: кунжутное масло, uk: кунжутна олія, bg: сусамово олио | сусамово масло, el: σησαμέλαιο | σισαμέλαιο, tr: susam yağı, ar: زيت السمسم | سيرج, he: שמן שומשום, hi: तिल का तेल, th: น้ำมันงา, vi: dầu mè | dầu vừng, id: minyak wijen, ms: minyak bijan, zh: 香油 | 麻油 | 芝麻油, ja: ごま油 | 胡麻油 | ゴマ油, ko: 참기름 }
+  names: { en: toasted sesame oil | gingelly oil, es: aceite de sésamo | aceite de ajonjolí, fr: huile de sésame, it: olio di sesamo, de: sesamöl, pt: óleo de gergelim | óleo de sésamo, nl: sesamolie, sv: sesamolja, pl: olej sezamowy, cs: sezamový olej, ru: кунжутное масло | масло кунжутное, uk: кунжутна олія | олія кунжутна | кунжутне масло, bg: сусамово олио | сусамово масло, el: σησαμέλαιο | σισαμέλαιο, tr: susam yağı, ar: زيت السمسم | سيرج, he: שמן שומשום, hi: तिल का तेल, th: น้ำมันงา, vi: dầu mè | dầu vừng, id: minyak wijen, ms: minyak bijan, zh: 香油 | 麻油 | 芝麻油, ja: ごま油 | 胡麻油 | ゴマ油, ko: 참기름 }
 
 coconut oil:
   is: coconut
@@ -121,7 +121,7 @@ truffle oil:
   nearest: true
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 2 }
   serving: 5
-  names: { es: aceite de trufa, fr: huile de truffe, it: olio al tartufo, de: trüffelöl, ru: трюфельное масло, zh: 松露油, ja: トリュフオイル, he: שמן כמהין, ar: زيت الكمأة | زيت الترافل, tr: trüf yağı, uk: трюфельна олія, bg: трюфелово олио | трюфел зехтин, cs: lanýžový olej, pl: oliwa truflowa, el: λάδι τρούφας, hi: ट्रफल ऑयल }
+  names: { es: aceite de trufa, fr: huile de truffe, it: olio al tartufo, de: trüffelöl, ru: трюфельное масло | масло трюфельное, zh: 松露油, ja: トリュフオイル, he: שמן כמהין, ar: زيت الكمأة | زيت الترافل, tr: trüf yağı, uk: трюфельна олія, bg: трюфелово олио | трюфел зехтин, cs: lanýžový olej, pl: oliwa truflowa, el: λάδι τρούφας, hi: ट्रफल ऑयल }
 
 margarine:
   usda: 81102000

@@ -317,7 +317,7 @@ lemon:
   per100g: { kcal: 29, protein: 1.1, carb: 9.3, fat: 0.3, fibre: 2.8, sugar: 2.5, sodium: 2 }
   role: seasoning
   serving: 15
-  names: { en: lemony | meyer lemon | lemon wedge | limone | nimbu | amalfi lemon | sorrento lemon | lemon wheel | lemon twist | lemon oil, es: limón, fr: citron | citronné, it: limone, de: zitrone | zitronen, pt: limão | limão siciliano, nl: citroen, sv: citron, pl: cytryna | cytrynowy, cs: citron | citronový, ru: лимон | лимонный, uk: лимон | лимонний, bg: лимон | лимонов, el: λεμόνι | λεμονάτο | λεμονιού, tr: limon | limonlu, ar: ليمون, he: לימון | למון, hi: नींबू | लेमन | नीबू | लिंबू, th: เลมอน | เลม่อน, vi: chanh vàng, id: lemon, ms: lemon, zh: 柠檬 | 柠 | 西柠, ja: レモン | 檸檬, ko: 레몬 }
+  names: { en: lemony | meyer lemon | lemon wedge | limone | nimbu | amalfi lemon | sorrento lemon | lemon wheel | lemon twist | lemon oil, es: limón, fr: citron | citronné, it: limone, de: zitrone | zitronen, pt: limão | limão siciliano, nl: citroen, sv: citron, pl: cytryna | cytrynowy, cs: citron | citronový, ru: лимон | лимонный, uk: лимон | лимонний, bg: лимон | лимонов, el: λεμόνι | λεμονάτο | λεμονιού | φέτα λεμονιού | φέτες λεμονιού, tr: limon | limonlu, ar: ليمون, he: לימון | למון, hi: नींबू | लेमन | नीबू | लिंबू, th: เลมอน | เลม่อน, vi: chanh vàng, id: lemon, ms: lemon, zh: 柠檬 | 柠 | 西柠, ja: レモン | 檸檬, ko: 레몬 }
 
 lemon juice:
   is: lemon
@@ -367,7 +367,7 @@ orange:
   usda: 169097
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 70
-  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange | mosambi | mousambi | mausambi | musambi | mausami, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים | תפוז דם | אורנג', hi: संतरा | ऑरेंज | मौसंबी | मौसमी जूस | नारंगी, th: ส้ม | ส้มเช้ง | ส้มซ่า, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
+  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange | mosambi | mousambi | mausambi | musambi | mausami, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι | φέτες πορτοκαλιού, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים | תפוז דם | אורנג', hi: संतरा | ऑरेंज | मौसंबी | मौसमी जूस | नारंगी, th: ส้ม | ส้มเช้ง | ส้มซ่า, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
 
 orange zest:
   is: orange

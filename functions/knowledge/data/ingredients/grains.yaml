@@ -70,7 +70,7 @@ bulgur:
   usda: 170287
   per100g: { kcal: 83, protein: 3.1, carb: 18.6, fat: 0.2, fibre: 4.5, sugar: 0.1, sodium: 5 }
   serving: 150
-  names: { en: bulghur | bulgar | burghul | bulgur wheat | cracked wheat | dalia, es: bulgur, fr: boulgour | boulghour, it: bulgur, de: bulgur, pt: bulgur | triguilho, nl: bulgur, sv: bulgur, pl: bulgur | kasza bulgur, cs: bulgur, ru: булгур, uk: булгур, bg: булгур, el: πλιγούρι, tr: bulgur | düğürcük | setik, ar: برغل, he: בורגול, hi: दलिया, th: บัลเกอร์, vi: lúa mì bulgur, id: bulgur, ms: bulgur, zh: 布格麦, ja: ブルグル, ko: 불구르 }
+  names: { en: bulghur | bulgar | burghul | bulgur wheat | cracked wheat | dalia, es: bulgur, fr: boulgour | boulghour, it: bulgur, de: bulgur, pt: bulgur | triguilho, nl: bulgur, sv: bulgur, pl: bulgur | kasza bulgur, cs: bulgur, ru: булгур, uk: булгур, bg: булгур, el: πλιγούρι | πουργούρι, tr: bulgur | düğürcük | setik, ar: برغل, he: בורגול, hi: दलिया, th: บัลเกอร์, vi: lúa mì bulgur, id: bulgur, ms: bulgur, zh: 布格麦, ja: ブルグル, ko: 불구르 }
 
 freekeh:
   is: wheat
@@ -95,7 +95,7 @@ barley:
   tags: [fodmap]
   role: starch
   serving: 130
-  names: { en: pearl barley | pearled barley | mugi, es: cebada, fr: orge | orge perlé, it: orzo | orzo perlato, de: gerste | gersten | graupen | rollgerste | perlgerste, pt: cevada | cevadinha, nl: gerst | gort | parelgort, sv: korngryn | pärlkorn | matkorn | korn | pärlgryn, pl: jęczmień | pęczak | kasza jęczmienna | jęczmienny | kasza perłowa, cs: ječmen | kroupy | ječný | krupky, ru: ячмень | перловка | перловый | ячневый | ячменный | ячка | толокно ячменное, uk: ячмінь | перловка | перлова крупа | ячна | ячна каша | перлова | перлова каша | перлівка, bg: ечемик, el: κριθάρι | κρίθινο, tr: arpa, ar: شعير, he: שעורה | גריסים | גריסי פנינה, hi: जौ, th: ข้าวบาร์เลย์ | บาร์เลย์, vi: lúa mạch | đại mạch, id: jelai | barli, ms: barli, zh: 大麦 | 青稞 | 甜胚子 | 甜醅 | 甜醅子, ja: 大麦 | 麦 | 押し麦 | もち麦 | 麦飯 | 麦ごはん | 麦とろ | 雑穀米 | 五穀米 | 十六穀米, ko: 보리 | 찰보리 | 늘보리 | 압맥 | 할맥 }
+  names: { en: pearl barley | pearled barley | mugi, es: cebada, fr: orge | orge perlé, it: orzo | orzo perlato, de: gerste | gersten | graupen | rollgerste | perlgerste, pt: cevada | cevadinha, nl: gerst | gort | parelgort, sv: korngryn | pärlkorn | matkorn | korn | pärlgryn, pl: jęczmień | pęczak | kasza jęczmienna | jęczmienny | kasza perłowa, cs: ječmen | kroupy | ječný | krupky, ru: ячмень | перловка | перловый | ячневый | ячменный | ячка | толокно ячменное, uk: ячмінь | перловка | перлова крупа | ячна | ячна каша | перлова | перлова каша | перлівка | путря, bg: ечемик, el: κριθάρι | κρίθινο, tr: arpa, ar: شعير, he: שעורה | גריסים | גריסי פנינה, hi: जौ, th: ข้าวบาร์เลย์ | บาร์เลย์, vi: lúa mạch | đại mạch, id: jelai | barli, ms: barli, zh: 大麦 | 青稞 | 甜胚子 | 甜醅 | 甜醅子, ja: 大麦 | 麦 | 押し麦 | もち麦 | 麦飯 | 麦ごはん | 麦とろ | 雑穀米 | 五穀米 | 十六穀米, ko: 보리 | 찰보리 | 늘보리 | 압맥 | 할맥 }
 
 malt:
   is: barley
@@ -239,7 +239,7 @@ white rice:
   usda: 168878
   per100g: { kcal: 130, protein: 2.7, carb: 28.2, fat: 0.3, fibre: 0.4, sugar: 0.1, sodium: 1 }
   tags: [refined]
-  names: { en: long-grain rice | broken rice | chawal | gohan, de: langkornreis, zh: 白米, ja: 白米, ko: 백미, nl: nasi poetih, he: אורז לבן, ar: أرز أبيض | رز أبيض, ru: белый рис, hi: सफेद चावल }
+  names: { en: long-grain rice | broken rice | chawal | gohan, de: langkornreis, zh: 白米, ja: 白米, ko: 백미, nl: nasi poetih, he: אורז לבן, ar: أرز أبيض | رز أبيض, ru: белый рис, hi: सफेद चावल, cs: dušená rýže }
 
 brown rice:
   is: rice

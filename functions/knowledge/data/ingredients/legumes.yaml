@@ -15,7 +15,7 @@ bean:
   nearest: true
   per100g: { kcal: 143, protein: 9, carb: 26.2, fat: 0.7, fibre: 9, sugar: 0.3, sodium: 238 }
   tags: [fodmap]
-  names: { en: mixed beans | frijoles | fagioli, es: frijol | frijoles | alubias | judías | porotos | habichuelas | ayocote | caparrones | frejol | frejoles | panamito | fesols, fr: haricot | haricots, it: fagioli | fagiolo, de: bohne | bohnen, pt: feijão | feijões | feijão macassar | feijão andu | feijão jalo | feijão mulatinho, nl: bonen | boon | kievitsbonen, sv: böna | bönor | bön, pl: fasola | fasolowy | fasolka, cs: fazole | fazolový, ru: фасоль | фасолевый, uk: квасоля | квасолевий, bg: боб | фасул, el: φασόλια | φασόλι, tr: fasulye, ar: فاصوليا | فاصولياء, he: שעועית, hi: बीन्स | सेम, th: ถั่วเมล็ดแห้ง, vi: đỗ | hạt đậu, id: kacang jogo, ms: kacang kering, zh: 豆, ja: 豆 | ビーンズ | まめ, ko: 빈스 }
+  names: { en: mixed beans | frijoles | fagioli, es: frijol | frijoles | alubias | judías | porotos | habichuelas | ayocote | caparrones | frejol | frejoles | panamito | fesols, fr: haricot | haricots, it: fagioli | fagiolo, de: bohne | bohnen, pt: feijão | feijões | feijão macassar | feijão andu | feijão jalo | feijão mulatinho, nl: bonen | boon | kievitsbonen, sv: böna | bönor | bön, pl: fasola | fasolowy | fasolka, cs: fazole | fazolový, ru: фасоль | фасолевый, uk: квасоля | квасолевий | пасуля | фасоля, bg: боб | фасул, el: φασόλια | φασόλι, tr: fasulye, ar: فاصوليا | فاصولياء, he: שעועית, hi: बीन्स | सेम, th: ถั่วเมล็ดแห้ง, vi: đỗ | hạt đậu, id: kacang jogo, ms: kacang kering, zh: 豆, ja: 豆 | ビーンズ | まめ, ko: 빈스 }
 
 black bean:
   is: bean

@@ -18,7 +18,7 @@ chicken breast:
   is: chicken
   usda: 171477
   per100g: { kcal: 165, protein: 31, carb: 0, fat: 3.6, fibre: 0, sugar: 0, sodium: 74 }
-  names: { en: breast of chicken | chicken fillet | chicken filet | chicken tenderloin | white meat chicken | white meat | sasami | airline chicken | airline chicken breast, es: pechuga | pechuga de pollo | pechuga a la plancha | pechuguitas, fr: blanc de poulet | filet de poulet | suprême de volaille | suprême de poulet | poitrine de poulet | aiguillettes, it: petto di pollo, de: hähnchenbrust | hühnerbrust | pouletbrust | hähnchenfilet, pt: peito de frango | filé de frango | sassami, nl: kipfilet | kippenborst, sv: kycklingbröst | kycklingfilé, pl: pierś z kurczaka | filet z kurczaka, cs: kuřecí prsa | kuřecí prsíčka | kuřecí supreme | kuracie prsia, ru: куриная грудка | куриное филе, uk: куряча грудка | куряче філе, bg: пилешки гърди | пилешко филе, el: στήθος κοτόπουλο | φιλέτο κοτόπουλο, tr: tavuk göğüs | tavuk fileto | tavuk bonfile | piliç bonfile | ızgara tavuk göğsü | tavuk göğsü ızgara | tavuk göğsü fileto | tavuk göğsü parçaları | tavuk göğsü dilimleri | marine tavuk göğsü | marine edilmiş tavuk göğsü | jülyen tavuk göğsü | haşlanmış tavuk göğsü | lokum tavuk | tavuk lokum | piliç lokum, ar: صدر دجاج | صدور دجاج | سفاين | برست | صدور فراخ, he: חזה עוף, hi: चिकन ब्रेस्ट, th: อกไก่, vi: ức gà, id: dada ayam | dada, ms: dada ayam, zh: 鸡胸 | 鸡胸肉 | 鸡菲力, ja: 鶏むね | 鶏胸肉 | ささみ | ササミ | むね肉 | 胸肉 | ささ身, ko: 닭가슴살 | 닭안심 }
+  names: { en: breast of chicken | chicken fillet | chicken filet | chicken tenderloin | white meat chicken | white meat | sasami | airline chicken | airline chicken breast, es: pechuga | pechuga de pollo | pechuga a la plancha | pechuguitas, fr: blanc de poulet | filet de poulet | suprême de volaille | suprême de poulet | poitrine de poulet | aiguillettes, it: petto di pollo, de: hähnchenbrust | hühnerbrust | pouletbrust | hähnchenfilet, pt: peito de frango | filé de frango | sassami, nl: kipfilet | kippenborst, sv: kycklingbröst | kycklingfilé, pl: pierś z kurczaka | filet z kurczaka, cs: kuřecí prsa | kuřecí prsíčka | kuřecí supreme | kuracie prsia, ru: куриная грудка | куриное филе | куриная грудинка, uk: куряча грудка | куряче філе | куряча грудинка, bg: пилешки гърди | пилешко филе, el: στήθος κοτόπουλο | φιλέτο κοτόπουλο, tr: tavuk göğüs | tavuk fileto | tavuk bonfile | piliç bonfile | ızgara tavuk göğsü | tavuk göğsü ızgara | tavuk göğsü fileto | tavuk göğsü parçaları | tavuk göğsü dilimleri | marine tavuk göğsü | marine edilmiş tavuk göğsü | jülyen tavuk göğsü | haşlanmış tavuk göğsü | lokum tavuk | tavuk lokum | piliç lokum, ar: صدر دجاج | صدور دجاج | سفاين | برست | صدور فراخ, he: חזה עוף, hi: चिकन ब्रेस्ट, th: อกไก่, vi: ức gà, id: dada ayam | dada, ms: dada ayam, zh: 鸡胸 | 鸡胸肉 | 鸡菲力, ja: 鶏むね | 鶏胸肉 | ささみ | ササミ | むね肉 | 胸肉 | ささ身, ko: 닭가슴살 | 닭안심 }
 
 chicken thigh:
   is: chicken
@@ -31,7 +31,7 @@ chicken leg:
   usda: 173617
   per100g: { kcal: 184, protein: 24, carb: 0, fat: 9, fibre: 0, sugar: 0, sodium: 98 }
   serving: 170
-  names: { en: drumstick | chicken drumstick | leg quarter | chicken quarter, es: pierna de pollo | jamoncitos de pollo, fr: cuisse de poulet | pilon, it: coscia di pollo | fusi di pollo, de: hähnchenkeule | hähnchenschenkel | hühnerkeule | drums, pt: coxa de frango, nl: kippenpoot | kippenbout, sv: kycklingklubba, pl: pałki z kurczaka | podudzie, cs: kuřecí paličky, ru: куриная ножка | окорочок | голень, uk: куряча гомілка | гомілка, bg: пилешко бутче, el: κοπανάκι, tr: tavuk baget | sarma tavuk, ar: دبابيس دجاج | دبوس | دبابيس, he: כרעיים | שוקי עוף | שוקיים | כרע | פולקע | פולקעס | שוק עוף, hi: टंगड़ी | ड्रमस्टिक | तंगड़ी | टंगरी, th: น่องไก่ | น่อง, vi: đùi gà, id: paha bawah, ms: drumstik, zh: 鸡腿 | 棒棒腿 | 鸡髀 | 琵琶腿 | 手枪腿, ja: 骨付き鶏, ko: 닭다리 | 북채 | 장각 | 닭장각 }
+  names: { en: drumstick | chicken drumstick | leg quarter | chicken quarter, es: pierna de pollo | jamoncitos de pollo, fr: cuisse de poulet | pilon, it: coscia di pollo | fusi di pollo, de: hähnchenkeule | hähnchenschenkel | hühnerkeule | drums, pt: coxa de frango, nl: kippenpoot | kippenbout, sv: kycklingklubba, pl: pałki z kurczaka | podudzie, cs: kuřecí paličky, ru: куриная ножка | окорочок | голень | куриный окорок, uk: куряча гомілка, bg: пилешко бутче, el: κοπανάκι, tr: tavuk baget | sarma tavuk, ar: دبابيس دجاج | دبوس | دبابيس, he: כרעיים | שוקי עוף | שוקיים | כרע | פולקע | פולקעס | שוק עוף, hi: टंगड़ी | ड्रमस्टिक | तंगड़ी | टंगरी, th: น่องไก่ | น่อง, vi: đùi gà, id: paha bawah, ms: drumstik, zh: 鸡腿 | 棒棒腿 | 鸡髀 | 琵琶腿 | 手枪腿, ja: 骨付き鶏, ko: 닭다리 | 북채 | 장각 | 닭장각 }
 
 chicken wing:
   is: chicken
@@ -112,7 +112,7 @@ duck breast:
   usda: 171510
   per100g: { kcal: 202, protein: 24.5, carb: 0, fat: 10.9, fibre: 0, sugar: 0, sodium: 84 }
   serving: 170
-  names: { en: magret | breast of duck, es: magret de pato, fr: magret | magret de canard | aiguillettes de canard, it: petto d'anatra, de: entenbrust, pt: peito de pato, nl: eendenborst, sv: ankbröst, pl: pierś z kaczki, cs: kachní prsa, ru: утиная грудка, uk: качина грудка, bg: патешко магре, el: στήθος πάπιας, tr: ördek göğsü, ar: صدر بط, he: חזה ברווז | מולארד, hi: डक ब्रेस्ट, th: อกเป็ด, vi: ức vịt | lườn vịt | lườn ngỗng, id: dada bebek, ms: dada itik, zh: 鸭胸, ja: 鴨ロース, ko: 오리가슴살 }
+  names: { en: magret | breast of duck, es: magret de pato, fr: magret | magret de canard | aiguillettes de canard, it: petto d'anatra, de: entenbrust, pt: peito de pato, nl: eendenborst, sv: ankbröst, pl: pierś z kaczki, cs: kachní prsa, ru: утиная грудка, uk: качина грудка | качина грудинка, bg: патешко магре, el: στήθος πάπιας, tr: ördek göğsü, ar: صدر بط, he: חזה ברווז | מולארד, hi: डक ब्रेस्ट, th: อกเป็ด, vi: ức vịt | lườn vịt | lườn ngỗng, id: dada bebek, ms: dada itik, zh: 鸭胸, ja: 鴨ロース, ko: 오리가슴살 }
 
 duck leg:
   is: duck
@@ -151,7 +151,7 @@ partridge:
   is: poultry
   usda: 24403100
   per100g: { kcal: 226, protein: 25, carb: 0, fat: 14, fibre: 0, sugar: 0, sodium: 214 }
-  names: { en: grouse | woodcock, es: perdiz, fr: perdrix | perdreau, it: pernice, de: rebhuhn, pt: perdiz, ru: куропатка | рябчик | глухарь | тетерев, sv: ripa | rapphöna | tjäder | orre, nl: patrijs, zh: 鹧鸪, bg: яребица, tr: keklik, uk: куріпка | рябчик, cs: koroptev, pl: kuropatwa, el: πέρδικα | μπεκάτσα, hi: तीतर }
+  names: { en: grouse | woodcock, es: perdiz, fr: perdrix | perdreau, it: pernice, de: rebhuhn, pt: perdiz, ru: куропатка | рябчик | тетерев, sv: ripa | rapphöna | tjäder | orre, nl: patrijs, zh: 鹧鸪, bg: яребица, tr: keklik, uk: куріпка | рябчик, cs: koroptev, pl: kuropatwa, el: πέρδικα | μπεκάτσα, hi: तीतर }
 
 guinea fowl:
   is: poultry

@@ -202,3 +202,11 @@ shoyu tare:
   usual: mirin 10, sake 8, dashi 10, salt 2
   occasional: sesame oil, scallop
   names: { ja: 醤油だれ | かえし }
+
+baked roll topping:
+  role: sauce
+  serving: 35
+  defining: mayonnaise 60
+  usual: cream cheese 25, tobiko 10, soy sauce 3
+  occasional: surimi, sriracha
+  names: { ru: соус лава | лава соус | соус яки | яки соус | соус для запекания | шапка лава, uk: соус лава | лава соус | соус які | соус для запікання }

@@ -295,7 +295,7 @@ egg drop dumplings:
   defining: wheat flour 38, egg 42
   usual: water 20
   occasional: milk
-  names: { de: einlauf | eiereinlauf | riebele | reibteig | eintropf, cs: kapání | játrová rýže, pl: lane kluski | kluski lane | lane ciasto | lanym ciastem | kluski kładzione | kładzione, uk: затірка, sv: klimp }
+  names: { de: einlauf | eiereinlauf | riebele | reibteig | eintropf, cs: kapání | játrová rýže | drobení, pl: lane kluski | kluski lane | lane ciasto | lanym ciastem | kluski kładzione | kładzione, uk: затірка, sv: klimp }
 
 egg royale:
   role: topping
@@ -772,3 +772,11 @@ carlofortina:
   english: tuna and pesto sauce
   defining: tuna 45, pesto 20, cherry tomato 35
   names: { it: alla carlofortina }
+
+apple horseradish:
+  role: sauce
+  serving: 40
+  defining: apple 65, horseradish 25
+  usual: vinegar 5, sugar 5
+  occasional: cream
+  names: { cs: vejmrda | jablečný křen }
