@@ -104,7 +104,7 @@ dishes:
     defining: wheat flour 27, butter 24, sugar 28, egg 24
     usual: pan spray 0.3
     occasional: almond, soy lecithin
-    names: { en: loaf cake | bundt cake | madeira cake | bundt, es: panqué | sobao | sobaos, fr: quatre-quarts, de: sandkuchen | rührkuchen, ja: パウンドケーキ, ko: 파운드케이크 | 파운드케익, zh: 磅蛋糕 | 牛油戟 | 枕头蛋糕, it: ciambellone | plumcake | torta paradiso | torta margherita, he: עוגה בחושה | אינגליש קייק | בחושה, ar: انجلش كيك, tr: baton kek }
+    names: { en: loaf cake | bundt cake | madeira cake | bundt, es: panqué | sobao | sobaos, fr: quatre-quarts, de: sandkuchen | rührkuchen, ja: パウンドケーキ, ko: 파운드케이크 | 파운드케익, zh: 磅蛋糕 | 牛油戟 | 枕头蛋糕, it: ciambellone | plumcake | torta paradiso | torta margherita, he: עוגה בחושה | אינגליש קייק, ar: انجلش كيك, tr: baton kek }
 
   coffee cake:
     course: dessert

@@ -56,7 +56,7 @@ dishes:
     defining: chickpea flour 52
     usual: onion 50, berbere 6, vegetable oil 17, water 190, injera 170, salt 2.5
     occasional: niter kibbeh
-    names: { en: shiro wot | shiro, he: שירו }
+    names: { en: shiro wot | shiro, he: שירו וואט }
   misir wat:
     course: main
     method: stewed

@@ -178,7 +178,7 @@ dishes:
     generic: true
     usual: potato 170, vegetable 90, bechamel 110, cheese 40, onion 25
     occasional: egg, breadcrumbs
-    names: { en: bake | hotdish | cassolette | timbale, es: cazuela, fr: cassolette | cocotte, it: timballo, pt: caçarola, nl: ovenschotel, sv: låda, pl: zapiekanka z pieca, cs: nákyp, ru: запеканка, uk: запіканка, el: γάστρα, tr: fırın yemeği, ar: صينية, hi: कैसरोल, th: แคสเซอโรล, vi: món đút lò, id: kaserol, ms: kaserol, zh: 焗烤, ja: キャセロール, ko: 캐서롤, he: קסרול | טבחה }
+    names: { en: bake | hotdish | cassolette | timbale, es: cazuela, fr: cassolette | cocotte, it: timballo, pt: caçarola, nl: ovenschotel, sv: låda, pl: zapiekanka z pieca, cs: nákyp, ru: запеканка, uk: запіканка, el: γάστρα, tr: fırın yemeği, ar: صينية, hi: कैसरोल, th: แคสเซอโรล, vi: món đút lò, id: kaserol, ms: kaserol, zh: 焗烤, ja: キャセロール, ko: 캐서롤, he: קסרול }
 
   gratin:
     course: main

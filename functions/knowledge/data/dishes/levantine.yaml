@@ -112,7 +112,7 @@ dishes:
     defining: lamb 105, bulgur 45
     usual: onion 16, olive oil 13, mint 3, salt 1.5
     occasional: pine nut
-    names: { ar: كبة نية | فراكة, he: קובה נייה | קובניה }
+    names: { ar: كبة نية | فراكة, he: קובה נייה }
   kibbeh labanieh:
     course: main
     method: stewed
@@ -178,7 +178,7 @@ dishes:
     defining: shawarma marinade 22
     usual: chicken thigh 140, pita 80, toum 18, tahini sauce 16, pickle 22, tomato 28
     occasional: french fries, amba
-    names: { en: shawerma | shwarma | schawarma | shoarma | sharwama, es: shawarma, fr: chawarma, it: shawarma, de: schawarma, pt: shawarma | chauarma | xauarma | churrasco grego, nl: shoarma, sv: shawarma, pl: szawarma | shoarma, ru: шаурма | шаверма, uk: шаурма, ar: شاورما | كص | گص, he: שווארמה | שוארמה, hi: शवरमा, id: shawarma, ms: shawarma, zh: 沙威玛, ja: シャワルマ, bg: шаурма, el: σαουάρμα, th: ชาวาร์มา, ko: 샤와르마, cs: šavarma | šaorma, tr: şavurma }
+    names: { en: shawerma | shwarma | schawarma | shoarma | sharwama, es: shawarma, fr: chawarma, it: shawarma, de: schawarma, pt: shawarma | chauarma | xauarma | churrasco grego, nl: shoarma, sv: shawarma, pl: szawarma | shoarma, ru: шаурма | шаверма, uk: шаурма, ar: شاورما | كص, he: שווארמה | שוארמה, hi: शवरमा, id: shawarma, ms: shawarma, zh: 沙威玛, ja: シャワルマ, bg: шаурма, el: σαουάρμα, th: ชาวาร์มา, ko: 샤와르마, cs: šavarma | šaorma, tr: şavurma }
   shish tawook:
     course: main
     method: grilled
@@ -248,7 +248,7 @@ dishes:
     defining: pita 55, garlic yogurt 160
     usual: chickpea 140, tahini 16, pine nut 8, ghee 12
     occasional: almond
-    names: { en: fattet hummus, ar: فتة | فتة حمص | تسقية | فتة مكدوس, he: פתה, tr: fette }
+    names: { en: fattet hummus, ar: فتة | فتة حمص | تسقية | فتة مكدوس, tr: fette, he: פתה חומוס }
   shish barak:
     course: main
     method: stewed

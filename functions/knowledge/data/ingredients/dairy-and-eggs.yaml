@@ -131,7 +131,7 @@ clotted cream:
   per100g: { kcal: 343, protein: 2, carb: 3.8, fat: 35.6, fibre: 0, sugar: 2.9, sodium: 21 }
   role: topping
   serving: 35
-  names: { en: kaymak | kajmak | devonshire cream | cornish cream, de: kajmak, ru: каймак, bg: каймак, el: καϊμάκι | στάκα, tr: kaymak | kaymaklı | kaymağı, ar: قشطة | قشدة | قيمر | كيمر | قيمق, ja: クロテッドクリーム, ko: 클로티드크림, zh: 凝脂奶油, uk: каймак, cs: kajmak, he: קיימק | קשטה }
+  names: { en: kaymak | kajmak | devonshire cream | cornish cream, de: kajmak, ru: каймак, bg: каймак, el: καϊμάκι | στάκα, tr: kaymak | kaymaklı | kaymağı, ar: قشطة | قشدة | قيمر | كيمر | قيمق, ja: クロテッドクリーム, ko: 클로티드크림, zh: 凝脂奶油, uk: каймак, cs: kajmak, he: קיימק }
 
 sour cream:
   is: cream
