@@ -240,7 +240,7 @@ dishes:
     defining: ground beef 190
     usual: breadcrumbs 22, egg 22, onion 25, milk 20, ketchup 25, gravy 60
     occasional: ground pork, worcestershire sauce
-    names: { en: meat loaf | ham loaf | turkey loaf | lamb loaf | veal loaf, es: pastel de carne, fr: pain de viande, it: polpettone, de: hackbraten | falscher hase | faschierter braten | stefaniebraten | hackfleischbraten | netzbraten | hackrolle, nl: gehaktbrood, sv: köttfärslimpa | färslimpa | kalvfärslimpa | lammfärslimpa | älgfärslimpa | viltfärslimpa | kycklingfärslimpa | kycklinglimpa, pl: pieczeń rzymska, cs: sekaná, ja: ミートローフ, pt: bolo de carne | rocambole de carne, el: ρολό κιμά, bg: месно руло, he: קציץ | מיטלוף | קלופס, ko: 미트로프, ar: ميت لوف, tr: rulo köfte, ru: митлоф | мясной хлеб, uk: мітлоф | м'ясний хліб }
+    names: { en: meat loaf | turkey loaf | lamb loaf | veal loaf, es: pastel de carne, fr: pain de viande, it: polpettone, de: hackbraten | falscher hase | faschierter braten | stefaniebraten | hackfleischbraten | netzbraten | hackrolle, nl: gehaktbrood, sv: köttfärslimpa | färslimpa | kalvfärslimpa | lammfärslimpa | älgfärslimpa | viltfärslimpa | kycklingfärslimpa | kycklinglimpa, pl: pieczeń rzymska, cs: sekaná, ja: ミートローフ, pt: bolo de carne | rocambole de carne, el: ρολό κιμά, bg: месно руло, he: קציץ | מיטלוף | קלופס, ko: 미트로프, ar: ميت لوف, tr: rulo köfte, ru: митлоф | мясной хлеб, uk: мітлоф | м'ясний хліб }
 
   pot roast:
     course: main
@@ -1247,3 +1247,7 @@ dishes:
     defining: buffalo sauce 35
     usual: cocktail sauce 0, blue cheese dressing 30
     pieces: 14
+
+  ham loaf:
+    like: meatloaf
+    defining: ham 110, ground pork 80, ground beef 0

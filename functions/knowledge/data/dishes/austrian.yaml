@@ -317,3 +317,13 @@ dishes:
     english: dumplings with nougat and pistachio marzipan
     defining: quark 80, semolina 25, marzipan 20, praline 15
     usual: egg 20, pistachio 6, breadcrumbs 15, butter 12
+
+  reisfleisch:
+    course: main
+    method: stewed
+    main: pork
+    defining: rice 230, paprika 4
+    usual: pork 130, onion 35, bell pepper 40, beef stock 50, vegetable oil 14, salt 2
+    occasional: soy sauce
+    english: paprika rice with pork
+    names: { de: reisfleisch }

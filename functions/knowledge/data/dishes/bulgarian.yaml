@@ -87,7 +87,7 @@ dishes:
     english: boiled veal soup
     defining: veal 105, beef stock 250
     usual: potato 80, carrot 32, onion 20, celeriac 13, salt 1.5
-    names: { bg: телешко варено | курбан чорба | телешка супа | телешка чорба | свинско варено | курбан }
+    names: { bg: телешко варено | курбан чорба | телешка супа | телешка чорба | курбан }
 
   kebapche:
     course: main

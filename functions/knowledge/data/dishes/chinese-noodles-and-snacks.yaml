@@ -955,3 +955,9 @@ dishes:
     defining: glutinous rice flour 35, sugar 22
     usual: lard 4, walnut 5, sesame 2
     names: { zh: 云片糕 | 桃片 }
+
+  pork floss cake:
+    like: cake
+    defining: pork floss 15
+    occasional: peanut, sesame
+    names: { zh: 肉松小贝 }

@@ -315,7 +315,7 @@ dishes:
     english: cheese pastry
     defining: puff pastry 58, gouda 32
     usual: bechamel 14
-    names: { nl: kaasstengel, es: napolitana mixta | napolitana de jamón y queso | napolitana de york y queso }
+    names: { nl: kaasstengel, es: napolitana mixta | napolitana de york y queso }
 
   twaalfuurtje:
     course: main

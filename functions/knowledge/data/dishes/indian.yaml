@@ -743,7 +743,7 @@ dishes:
     english: tangy Indian street snack
     usual: potato 65, chickpea 45, yogurt 65, tamarind chutney 24, mint chutney 16, samosa pastry 28, chickpea flour 8, vegetable oil 8, chaat masala 1
     occasional: peanut
-    names: { en: papdi chaat | papri chaat | chatt | chana chat | aloo chat | chicken chat | papri chat | samosa chat | tokri chaat | katori chaat | chaat basket | chat papdi | bhalla papdi, hi: चाट | पापड़ी चाट | पापड़ी, ja: チャート }
+    names: { en: papdi chaat | papri chaat | chatt | chana chat | aloo chat | papri chat | samosa chat | tokri chaat | katori chaat | chaat basket | chat papdi | bhalla papdi, hi: चाट | पापड़ी चाट | पापड़ी, ja: チャート }
   samosa chaat:
     like: chaat
     english: crushed samosa with chickpeas and yogurt
@@ -905,7 +905,7 @@ dishes:
     defining: wheat noodles 250
     usual: cabbage 55, carrot 30, bell pepper 30, soy sauce 14, vinegar 5, vegetable oil 22
     occasional: egg, sesame oil, celery
-    names: { hi: हक्का नूडल्स | चाऊमीन | चौमिन | चाउमिन | चाऊमिन | हक्का, en: hakka chow | hakka chowmein | chowmin | chowmine | chaumin | chawmin | chawmein | veg chow | chicken chow | egg chow | pork chow | mixed chow | mix chow | paneer chow | fried chow | schezwan chow | gravy chow | prawn chow }
+    names: { hi: हक्का नूडल्स | चाऊमीन | चौमिन | चाउमिन | चाऊमिन | हक्का, en: hakka chow | hakka chowmein | chowmin | chowmine | chaumin | chawmin | chawmein | veg chow | egg chow | mixed chow | mix chow | paneer chow | fried chow | schezwan chow | gravy chow | prawn chow }
   manchow soup:
     course: soup
     method: boiled
@@ -1196,7 +1196,7 @@ dishes:
     defining: instant noodles 210
     usual: onion 20, tomato 20, masala spices 3, vegetable oil 6
     occasional: butter, peanut
-    names: { hi: मैगी | मैग्गी, en: cheese maggi | veg maggi | egg maggi | plain maggi | butter maggi | paneer maggi | chicken maggi | vegetable maggi | tadka maggi | corn maggi | schezwan maggi | peri peri maggi }
+    names: { hi: मैगी | मैग्गी, en: cheese maggi | veg maggi | egg maggi | plain maggi | butter maggi | paneer maggi | vegetable maggi | tadka maggi | corn maggi | schezwan maggi | peri peri maggi }
   ghevar:
     course: dessert
     method: deep-fried
@@ -1570,3 +1570,20 @@ dishes:
     defining: papadum 30, yogurt 130, water 80
     usual: ghee 10, masala spices 4
     names: { en: papad curry, hi: पापड़ की सब्जी | पापड़ करी | पापड़ मंगोड़ी }
+
+  chicken chaat:
+    like: chaat
+    defining: chicken 80
+    names: { en: chicken chat }
+
+  chicken chow:
+    like: hakka noodles
+    defining: chicken 70
+
+  pork chow:
+    like: hakka noodles
+    defining: pork 70
+
+  chicken maggi:
+    like: masala maggi
+    defining: chicken 50

@@ -1734,7 +1734,7 @@ dishes:
     english: Balinese spiced mince steamed in banana leaf
     usual: chicken 130, bumbu 25, shrimp paste 1, coconut milk 20
     occasional: egg
-    names: { id: tum ayam | tum babi | tum }
+    names: { id: tum ayam | tum }
 
   pencok:
     course: salad

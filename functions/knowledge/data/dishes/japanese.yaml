@@ -863,7 +863,7 @@ dishes:
     defining: japanese curry sauce 200, panko coating 45
     usual: short-grain rice 250, chicken 125, vegetable oil 22
     occasional: pork
-    names: { en: katsu kare | chicken katsu curry, ja: カツカレー | かつカレー | チキンカツカレー, ko: 카레돈가스 | 카레돈까스, zh: 咖喱猪排饭 | 猪排咖喱饭 | 咖喱鸡排饭 | 咖喱炸猪排 | 咖喱猪扒饭 | 咖喱炸猪扒 }
+    names: { en: katsu kare | chicken katsu curry, ja: カツカレー | かつカレー | チキンカツカレー, ko: 카레돈가스 | 카레돈까스, zh: 咖喱鸡排饭 }
   soup curry:
     course: main
     method: stewed
@@ -1705,3 +1705,10 @@ dishes:
     defining: whitebait 30
     usual: japanese simmering sauce 18
     names: { ja: くぎ煮 | 釘煮 | いかなごの釘煮 | いかなごのくぎ煮 }
+
+  pork katsu curry:
+    like: katsu curry
+    main: pork loin
+    defining: pork loin 125
+    usual: chicken 0
+    names: { zh: 咖喱猪排饭 | 猪排咖喱饭 | 咖喱炸猪排 | 咖喱猪扒饭 | 咖喱炸猪扒 }

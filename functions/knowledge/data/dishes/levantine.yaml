@@ -582,3 +582,8 @@ dishes:
     english: sesame bread filled with cheese
     defining: akkawi 70
     names: { ar: كعكة جبنة | كعكة حلوم | كعكة عكاوي | كعكة قشقوان }
+
+  meat dolma:
+    like: dolma
+    defining: ground lamb 50
+    names: { ar: ورق بلحمة }

@@ -782,7 +782,7 @@ dishes:
     method: stewed
     defining: chicken 180, yellow bean paste 18
     usual: potato 90, shiitake 20, shallot 30, dark soy sauce 6, palm sugar 10, vegetable oil 12, water 70
-    names: { ms: ayam pongteh | pongteh, en: babi pongteh, id: ayam o }
+    names: { ms: ayam pongteh | pongteh, id: ayam o }
 
   kuih pie tee:
     english: pastry cups with jicama
@@ -1013,3 +1013,13 @@ dishes:
     usual: vegetable oil 20, curry powder 4, rice flour 10
     occasional: egg, wheat flour, soy sauce
     names: { ms: ayam goreng bawang }
+
+  babi pongteh:
+    like: ayam pongteh
+    defining: pork belly 160, chicken 0
+    english: pork braised with soybean paste
+
+  babi buah keluak:
+    like: ayam buah keluak
+    defining: pork ribs 180, chicken 0
+    english: pork stewed with keluak

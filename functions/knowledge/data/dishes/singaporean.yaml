@@ -111,4 +111,3 @@ dishes:
     defining: chicken 180, keluak 25
     usual: rempah 40, tamarind 8, water 100
     occasional: ground pork, shrimp
-    names: { en: babi buah keluak }

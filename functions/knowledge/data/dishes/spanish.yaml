@@ -81,7 +81,7 @@ dishes:
     english: bread with tomato
     defining: bread 80, tomato 60
     usual: olive oil 13, garlic 1
-    names: { es: pa amb tomàquet | pan tumaca | tostada con tomate | pantumaca | jamón a la catalana | desayuno andaluz, ko: 판콘토마테, ja: パンコントマテ }
+    names: { es: pa amb tomàquet | pan tumaca | tostada con tomate | pantumaca | desayuno andaluz, ko: 판콘토마테, ja: パンコントマテ }
 
   gambas al ajillo:
     course: starter
@@ -1475,3 +1475,15 @@ dishes:
     usual: fried calamari 90, mozzarella sticks 50, aioli 20
     occasional: white fish, shrimp
     names: { es: variado de fritos | fritos variados | combo de fritos | fritos de la casa | fritos caseros | tabla de fritos }
+
+  tostada con jamón:
+    course: snack
+    defining: toast 70, serrano ham 35
+    usual: tomato 30, olive oil 6
+    english: toast with cured ham
+    names: { es: tostada con jamón | tostada de jamón | jamón a la catalana }
+
+  ham and cheese pastry:
+    like: kaasbroodje
+    defining: ham 25
+    names: { es: napolitana de jamón y queso }

@@ -148,7 +148,7 @@ dishes:
     defining: red curry paste 30
     usual: coconut milk 200, chicken 130, fish sauce 14, palm sugar 8, eggplant 50, bamboo shoots 35, thai basil 4
     occasional: peanut, soy sauce
-    names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua | evil jungle prince, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ | แกงบอน | แกงรัญจวน | แกงขี้เหล็ก | แกงพริก | แกงกระด้าง | แกงระแวง | แกงตูน | แกงกรุหม่า | แกงกุรุหม่า | แกงบวน | แกงขนุน | แกงผักหวาน | แกงหยวก | แกงฮังเลหมู | แกงปลี | แกงสับนก, ja: タイカレー, hi: थाई करी }
+    names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua | evil jungle prince, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ | แกงบอน | แกงรัญจวน | แกงขี้เหล็ก | แกงพริก | แกงกระด้าง | แกงระแวง | แกงตูน | แกงกรุหม่า | แกงกุรุหม่า | แกงบวน | แกงขนุน | แกงผักหวาน | แกงหยวก | แกงปลี | แกงสับนก, ja: タイカレー, hi: थाई करी }
   green curry:
     course: main
     method: stewed
@@ -755,7 +755,7 @@ dishes:
     defining: shrimp paste 15, chili 8
     usual: lime juice 15, palm sugar 8, garlic 8, fish sauce 6, cucumber 60, eggplant 60
     occasional: mackerel, egg
-    names: { en: nam prik, th: น้ำพริกกะปิ | น้ำพริก | น้ำพริกลงเรือ | น้ำพริกปลาทู | น้ำพริกตาแดง | ตาแดง | น้ำชุบ | น้ำพริกนรก | น้ำพริกโจร | น้ำชุบหยำ | กะปิคั่ว | น้ำพริกขี้กา | น้ำพริกสวรรค์ | น้ำพริกกากหมู }
+    names: { en: nam prik, th: น้ำพริกกะปิ | น้ำพริก | น้ำพริกลงเรือ | น้ำพริกปลาทู | น้ำพริกตาแดง | ตาแดง | น้ำชุบ | น้ำพริกนรก | น้ำพริกโจร | น้ำชุบหยำ | กะปิคั่ว | น้ำพริกขี้กา | น้ำพริกสวรรค์ }
   nam prik ong:
     course: starter
     method: stewed
@@ -1465,7 +1465,7 @@ dishes:
     english: fried chicken rolls in tofu skin
     defining: ground chicken 100, tofu skin 14
     usual: wheat flour 8, soy sauce 5, egg 10, vegetable oil 14, plum sauce 20
-    names: { th: ไก่จ๊อ | หมูจ๊อ | จ๊อ }
+    names: { th: ไก่จ๊อ | จ๊อ }
 
   moo sawan:
     course: snack

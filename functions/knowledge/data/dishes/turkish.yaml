@@ -333,7 +333,7 @@ dishes:
     defining: vine leaves 32, rice 100
     usual: onion 28, olive oil 15, lemon juice 7, dill 2, salt 1.5
     occasional: pine nut, raisin, ground lamb, yogurt
-    names: { en: stuffed vine leaves | stuffed grape leaves | warak enab | yalanji | dolmas | warak inab | dolmeh | yabrak, es: hojas de parra rellenas, fr: feuilles de vigne farcies, de: gefüllte weinblätter, pt: charuto de folha de uva | charutinho, bg: лозови сарми | лозови сармички | сармички, tr: yaprak sarma | yaprak sarması | sarma | dolma | lahana sarma | yalancı dolma, ar: ورق عنب | يالنجي | دولمة | يبرق | ورق دوالي | دوالي | ورق بلحمة | ورق بزيت | ضولمة, he: עלי גפן ממולאים | עלי גפן | דולמה | דולמדס | יפרח | יברק, ja: ドルマ, el: ντολμαδάκια | κουπέπια | γιαλαντζί | γιαπράκια | σαρμαδάκια, ru: долмадес }
+    names: { en: stuffed vine leaves | stuffed grape leaves | warak enab | yalanji | dolmas | warak inab | dolmeh | yabrak, es: hojas de parra rellenas, fr: feuilles de vigne farcies, de: gefüllte weinblätter, pt: charuto de folha de uva | charutinho, bg: лозови сарми | лозови сармички | сармички, tr: yaprak sarma | yaprak sarması | sarma | dolma | lahana sarma | yalancı dolma, ar: ورق عنب | يالنجي | دولمة | يبرق | ورق دوالي | دوالي | ورق بزيت | ضولمة, he: עלי גפן ממולאים | עלי גפן | דולמה | דולמדס | יפרח | יברק, ja: ドルマ, el: ντολμαδάκια | κουπέπια | γιαλαντζί | γιαπράκια | σαρμαδάκια, ru: долмадес }
   biber dolmasi:
     course: main
     method: stewed

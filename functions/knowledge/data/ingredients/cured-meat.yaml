@@ -144,7 +144,7 @@ jerky:
   sometimes: [soy, gluten, fish]
   tags: [processed]
   serving: 30
-  names: { en: beef jerky | biltong | pipikaula | quanta, th: เนื้อสวรรค์, vi: bò khô | khô bò | khô gà | gà khô | trâu gác bếp | thịt gác bếp | khô heo | heo khô | khô nai, id: abon, zh: 牛肉干 | 肉脯 | 肉干, ja: ジャーキー, ko: 육포, it: coppiette, he: בילטונג | ג'רקי, ar: قديد | خليع, tr: kurutulmuş et, ru: джерки | мясные чипсы, uk: джерки | м'ясні чіпси, cs: sušené maso }
+  names: { en: beef jerky | biltong | pipikaula | quanta, th: เนื้อสวรรค์, vi: bò khô | khô bò | khô gà | gà khô | trâu gác bếp | thịt gác bếp | khô nai, id: abon, zh: 牛肉干 | 肉脯 | 肉干, ja: ジャーキー, ko: 육포, it: coppiette, he: בילטונג | ג'רקי, ar: قديد | خليع, tr: kurutulmuş et, ru: джерки | мясные чипсы, uk: джерки | м'ясні чіпси, cs: sušené maso }
 
 pastirma:
   is: beef
@@ -443,3 +443,13 @@ head cheese:
   tags: [offal, gelatin]
   serving: 70
   names: { en: headcheese | brawn | souse, es: queso de puerco | cabeza de jabalí, fr: fromage de tête | museau, de: sülze | presssack, nl: hoofdkaas | zure zult | zult | preskop, sv: sylta | slarvsylta | pressylta | kalvsylta | aladåb, pl: salceson, cs: tlačenka, ru: зельц, uk: сальтисон | ковбик | кендюх, it: coppa di testa | soppressata toscana | testa in cassetta | soprassata }
+
+pork jerky:
+  is: pork
+  usda: 21602100
+  nearest: true
+  per100g: { kcal: 410, protein: 33.2, carb: 11, fat: 25.6, fibre: 1.8, sugar: 9, sodium: 1785 }
+  sometimes: [soy, gluten, fish]
+  tags: [processed]
+  serving: 30
+  names: { vi: khô heo | heo khô }

@@ -7,14 +7,14 @@ offal:
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
   tags: [offal]
   serving: 110
-  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura | chanfaina | patorrillo, fr: abats, it: frattaglie | interiora | coratella | milza | gnummareddi | rigaglie | finanziera | quinto quarto | meusa | morzello | centopelle, de: innereien, pt: miúdos | fressura | maranho | passarinha, nl: orgaanvlees, sv: inälvsmat | inälvor | krås, pl: podroby, cs: vnitřnosti | droby | drůbky, ru: потроха | потрошки | субпродукты | джиз-быз | ливер, uk: потрухи | тельбухи | потрошки | субпродукти, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά | φρυγαδέλια | τζιγεροσαρμάς, tr: sakatat | kelle | paça | şırdan | söğüş kelle | dalak, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا | سقط | سمين | عفشة | مزاليكا | دوارة | معاليق, he: חלקי פנים | טחול, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด | ตือฮวน, vi: lòng | nội tạng | nầm | vú dê | vú heo | vú | nầm bò | lòng mề | lòng heo | lòng lợn | lòng bò | lòng gà | cuống họng | lá lách | thú linh | thắng cố, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 猪杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 猪什 | 驴杂 | 护心肉 | 猪下水 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 | 돼지내장 }
+  names: { en: organ meat | giblets | innards | variety meats | spleen | motsu | haslet | pluck | chitterling | caul fat | cockscomb, es: casquería | menudencias | achuras | morro | careta | asadura | chanfaina | patorrillo, fr: abats, it: frattaglie | interiora | coratella | milza | gnummareddi | rigaglie | finanziera | quinto quarto | meusa | morzello | centopelle, de: innereien, pt: miúdos | fressura | maranho | passarinha, nl: orgaanvlees, sv: inälvsmat | inälvor | krås, pl: podroby, cs: vnitřnosti | droby | drůbky, ru: потроха | потрошки | субпродукты | джиз-быз | ливер, uk: потрухи | тельбухи | потрошки | субпродукти, bg: дреболии | карантия | главичка | чревца | дреболия, el: εντόσθια | συκωταριά | φρυγαδέλια | τζιγεροσαρμάς, tr: sakatat | kelle | paça | şırdan | söğüş kelle | dalak, ar: أحشاء | طحال | مقادم | فشة | فوارغ | لحمة راس | كراعين | نيفا | سقط | سمين | عفشة | مزاليكا | دوارة | معاليق, he: חלקי פנים | טחול, hi: ऑफ़ल, th: เครื่องใน | ม้าม | ปอด | ตือฮวน, vi: lòng | nội tạng | nầm | vú dê | vú | nầm bò | lòng mề | lòng bò | lòng gà | cuống họng | lá lách | thú linh | thắng cố, id: jeroan | cingur | limpa | krecek | rambak | kerupuk kulit | krupuk kulit | dorokdok, ms: organ dalaman | limpa | organ, zh: 内脏 | 杂碎 | 下水 | 牛杂 | 羊杂 | 鸡杂 | 黄喉 | 鸭杂 | 心管 | 牛什 | 肝连 | 黑白切 | 驴杂 | 护心肉 | 网油, ja: ホルモン | もつ | モツ | コブクロ | ウルテ, ko: 내장 | 소내장 }
 
 liver:
   is: offal
   usda: 25110140
   per100g: { kcal: 174, protein: 26.3, carb: 5.1, fat: 4.6, fibre: 0, sugar: 0, sodium: 384 }
   serving: 120
-  names: { en: lamb liver | lamb's liver | kaleji, es: hígado, fr: foie, it: fegato, de: leber | sikoti | sykoti, pt: fígado | iscas com elas | iscas à portuguesa, nl: lever, sv: lever, pl: wątróbka | wątroba, cs: játra | játrový | jater, ru: печень | печёнка | печёночный | джигар, uk: печінка | печінковий, bg: дроб | черен дроб, el: συκώτι | συκωτάκια, tr: ciğer | ciğeri, ar: كبدة | كبد | سودة | معلاق | قصبة | كبود, he: כבד | כבדים | כבדי, hi: कलेजी | लिवर, th: ตับ, vi: gan, id: hati | ati, ms: hati, zh: 肝, ja: レバー | レバ | 肝 | きも | 白レバー, ko: 간볶음 | 생간 | 소간 | 돼지간 }
+  names: { en: lamb liver | lamb's liver | kaleji, es: hígado, fr: foie, it: fegato, de: leber | sikoti | sykoti, pt: fígado | iscas com elas | iscas à portuguesa, nl: lever, sv: lever, pl: wątróbka | wątroba, cs: játra | játrový | jater, ru: печень | печёнка | печёночный | джигар, uk: печінка | печінковий, bg: дроб | черен дроб, el: συκώτι | συκωτάκια, tr: ciğer | ciğeri, ar: كبدة | كبد | سودة | معلاق | قصبة | كبود, he: כבד | כבדים | כבדי, hi: कलेजी | लिवर, th: ตับ, vi: gan, id: hati | ati, ms: hati, zh: 肝, ja: レバー | レバ | 肝 | きも | 白レバー, ko: 간볶음 | 생간 | 소간 }
 
 chicken liver:
   is: chicken
@@ -38,7 +38,7 @@ pork liver:
   per100g: { kcal: 165, protein: 26, carb: 3.8, fat: 4.4, fibre: 0, sugar: 0, sodium: 49 }
   tags: [offal]
   serving: 110
-  names: { en: pig liver | pig's liver, de: schweineleber, th: ตับหมู, zh: 猪肝 | 猪润, it: fegatelli, ru: свиная печень, cs: vepřová játra, pl: wątróbka wieprzowa, bg: свински дроб }
+  names: { en: pig liver | pig's liver, de: schweineleber, th: ตับหมู, zh: 猪肝 | 猪润, it: fegatelli, ru: свиная печень, cs: vepřová játra, pl: wątróbka wieprzowa, bg: свински дроб, ko: 돼지간 }
 
 foie gras:
   is: poultry
@@ -52,19 +52,19 @@ kidney:
   is: offal
   usda: 25130000
   per100g: { kcal: 157, protein: 27.1, carb: 0, fat: 4.6, fibre: 0, sugar: 0, sodium: 400 }
-  names: { en: lamb kidney | veal kidney | gurda, es: riñones, fr: rognon, it: rognone, de: niere | nieren | nierchen, pt: rins, nl: niertjes, sv: njure, pl: cynaderki | nerki, cs: ledvinky, ru: почки, uk: нирки, bg: бъбреци, el: νεφρά, tr: böbrek, ar: كلاوي | كلوة, he: כליות, hi: गुर्दा, th: เซี่ยงจี๊ | เซ่งจี๊ | เซ้งจี้, vi: cật, id: ginjal, ms: buah pinggang, zh: 腰花 | 猪腰 | 腰子 | 腰片 | 羊腰 | 外腰 | 大腰子 | 大腰 | 肥腰 | 双腰 | 全腰, ja: 腎臓, ko: 콩팥 }
+  names: { en: lamb kidney | veal kidney | gurda, es: riñones, fr: rognon, it: rognone, de: niere | nieren | nierchen, pt: rins, nl: niertjes, sv: njure, pl: cynaderki | nerki, cs: ledvinky, ru: почки, uk: нирки, bg: бъбреци, el: νεφρά, tr: böbrek, ar: كلاوي | كلوة, he: כליות, hi: गुर्दा, th: เซี่ยงจี๊ | เซ่งจี๊ | เซ้งจี้, vi: cật, id: ginjal, ms: buah pinggang, zh: 腰花 | 腰子 | 腰片 | 羊腰 | 外腰 | 大腰子 | 大腰 | 肥腰 | 双腰 | 全腰, ja: 腎臓, ko: 콩팥 }
 
 heart:
   is: offal
   usda: 25120000
   per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
-  names: { en: hatsu, es: corazón de res, fr: cœurs de canard | cœurs de volaille, it: cuore di manzo, de: hühnerherzen | kalbsherz, pt: coração | coraçãozinho | coraçõezinhos, nl: kippenhartjes, sv: kycklinghjärtan, pl: serca | serduszka, cs: srdíčka | srdce, ru: сердце | сердечки, uk: сердечка, bg: сърца | сърчица, el: καρδιές κοτόπουλου, tr: yürek, ar: قلوب, he: לבבות עוף | לבבות, th: หัวใจไก่, vi: tim, id: jantung ayam, ms: jantung ayam, zh: 鸡心 | 猪心 | 牛心 | 鸭心 | 羊心, ja: ハツ | こころ | ハツモト, ko: 염통 }
+  names: { en: hatsu, es: corazón de res, fr: cœurs de canard | cœurs de volaille, it: cuore di manzo, de: hühnerherzen | kalbsherz, pt: coração | coraçãozinho | coraçõezinhos, nl: kippenhartjes, sv: kycklinghjärtan, pl: serca | serduszka, cs: srdíčka | srdce, ru: сердце | сердечки, uk: сердечка, bg: сърца | сърчица, el: καρδιές κοτόπουλου, tr: yürek, ar: قلوب, he: לבבות עוף | לבבות, th: หัวใจไก่, vi: tim, id: jantung ayam, ms: jantung ayam, zh: 鸡心 | 牛心 | 鸭心 | 羊心, ja: ハツ | こころ | ハツモト, ko: 염통 }
 
 tongue:
   is: offal
   usda: 25160000
   per100g: { kcal: 282, protein: 19.1, carb: 0, fat: 22.1, fibre: 0, sugar: 0, sodium: 372 }
-  names: { en: beef tongue | ox tongue | lengua | gyutan | gyu tan, es: lengua, fr: langue de bœuf | langue de veau | langue, it: lingua, de: zunge, pt: língua, nl: ossentong | rundertong, sv: oxtunga | kalvtunga | lammtunga, pl: ozór | ozorki, cs: jazyk, ru: язык | язычки | язычок, uk: язик, bg: език, el: μοσχαρίσια γλώσσα | γλώσσα μοσχαρίσια | βοδινή γλώσσα | γλώσσα βοδινή, tr: dana dil | dil, ar: لسان | لسانات, he: לשון, hi: ज़बान, th: ลิ้นวัว | ลิ้น, vi: lưỡi, id: lidah, ms: lidah lembu, zh: 牛舌 | 鸭舌 | 口条 | 猪舌, ja: 牛タン | タン塩 | 豚タン | タン | 上タン | たん元 | 牛たん | たん, ko: 우설 }
+  names: { en: beef tongue | ox tongue | lengua | gyutan | gyu tan, es: lengua, fr: langue de bœuf | langue de veau | langue, it: lingua, de: zunge, pt: língua, nl: ossentong | rundertong, sv: oxtunga | kalvtunga | lammtunga, pl: ozór | ozorki, cs: jazyk, ru: язык | язычки | язычок, uk: язик, bg: език, el: μοσχαρίσια γλώσσα | γλώσσα μοσχαρίσια | βοδινή γλώσσα | γλώσσα βοδινή, tr: dana dil | dil, ar: لسان | لسانات, he: לשון, hi: ज़बान, th: ลิ้นวัว | ลิ้น, vi: lưỡi, id: lidah, ms: lidah lembu, zh: 牛舌 | 鸭舌 | 口条, ja: 牛タン | タン塩 | タン | 上タン | たん元 | 牛たん | たん, ko: 우설 }
 
 tripe:
   is: offal
@@ -84,7 +84,7 @@ intestine:
   is: offal
   usda: 25170210
   per100g: { kcal: 231, protein: 12.4, carb: 0, fat: 20.2, fibre: 0, sugar: 0, sodium: 325 }
-  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้หมู | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด | ใส้อ่อน, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창 | 대구막창, pt: tripa frita, he: מעיים, ar: مصارين | عصبان, tr: bağırsak, ru: кишки, el: εντεράκια }
+  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด | ใส้อ่อน, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창 | 대구막창, pt: tripa frita, he: מעיים, ar: مصارين | عصبان, tr: bağırsak, ru: кишки, el: εντεράκια }
 
 gizzard:
   is: poultry
@@ -111,13 +111,13 @@ brain:
   is: offal
   usda: 25150000
   per100g: { kcal: 150, protein: 11.6, carb: 1.5, fat: 10.5, fibre: 0, sugar: 0, sodium: 414 }
-  names: { en: bheja | maghaz | sesos, es: sesos, fr: cervelle, it: cervello, de: hirn, tr: beyin, ar: مخ | نخاعات, hi: भेजा | मगज़, vi: óc heo | óc, id: otak sapi, zh: 脑花 | 猪脑 | 羊脑, ms: otak, bg: мозък, pl: móżdżek, uk: мізки, el: μυαλά, pt: mioleira, he: מוח, th: อ่องออ | สมองหมู, ru: мозги }
+  names: { en: bheja | maghaz | sesos, es: sesos, fr: cervelle, it: cervello, de: hirn, tr: beyin, ar: مخ | نخاعات, hi: भेजा | मगज़, vi: óc, id: otak sapi, zh: 脑花 | 羊脑, ms: otak, bg: мозък, pl: móżdżek, uk: мізки, el: μυαλά, pt: mioleira, he: מוח, th: อ่องออ, ru: мозги }
 
 lung:
   is: offal
   usda: 168629
   per100g: { kcal: 120, protein: 20.4, carb: 0, fat: 3.7, fibre: 0, sugar: 0, sodium: 101 }
-  names: { de: lunge, id: paru, ms: paru, zh: 猪肺 | 肺 | 羊肺, ko: 허파, vi: phổi, he: ריאות, tr: akciğer, ru: лёгкое говяжье, pl: płucka }
+  names: { de: lunge, id: paru, ms: paru, zh: 肺 | 羊肺, ko: 허파, vi: phổi, he: ריאות, tr: akciğer, ru: лёгкое говяжье, pl: płucka }
 
 beef tendon:
   is: beef
@@ -159,3 +159,59 @@ duck liver:
   usda: 174467
   per100g: { kcal: 136, protein: 18.7, carb: 3.5, fat: 4.6, fibre: 0, sugar: 0, sodium: 140 }
   names: { zh: 鸭肝, ru: утиная печень, pl: kacza wątróbka, bg: патешки дроб }
+
+pork offal:
+  is: offal
+  usda: 25120000
+  nearest: true
+  per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
+  tags: [pork]
+  names: { vi: vú heo | lòng heo | lòng lợn, zh: 猪杂 | 猪什 | 猪下水, ko: 돼지내장 }
+
+pork kidney:
+  is: kidney
+  usda: 25130000
+  nearest: true
+  per100g: { kcal: 157, protein: 27.1, carb: 0, fat: 4.6, fibre: 0, sugar: 0, sodium: 400 }
+  tags: [pork]
+  names: { zh: 猪腰 }
+
+pork heart:
+  is: heart
+  usda: 25120000
+  nearest: true
+  per100g: { kcal: 164, protein: 28.3, carb: 0.2, fat: 4.7, fibre: 0, sugar: 0, sodium: 366 }
+  tags: [pork]
+  names: { zh: 猪心 }
+
+pork tongue:
+  is: tongue
+  usda: 25160000
+  nearest: true
+  per100g: { kcal: 282, protein: 19.1, carb: 0, fat: 22.1, fibre: 0, sugar: 0, sodium: 372 }
+  tags: [pork]
+  names: { zh: 猪舌, ja: 豚タン }
+
+pork intestine:
+  is: intestine
+  usda: 25170210
+  nearest: true
+  per100g: { kcal: 231, protein: 12.4, carb: 0, fat: 20.2, fibre: 0, sugar: 0, sodium: 325 }
+  tags: [pork]
+  names: { th: ไส้หมู }
+
+pork brain:
+  is: brain
+  usda: 25150000
+  nearest: true
+  per100g: { kcal: 150, protein: 11.6, carb: 1.5, fat: 10.5, fibre: 0, sugar: 0, sodium: 414 }
+  tags: [pork]
+  names: { vi: óc heo, zh: 猪脑, th: สมองหมู }
+
+pork lung:
+  is: lung
+  usda: 168629
+  nearest: true
+  per100g: { kcal: 120, protein: 20.4, carb: 0, fat: 3.7, fibre: 0, sugar: 0, sodium: 101 }
+  tags: [pork]
+  names: { zh: 猪肺 }

@@ -210,3 +210,11 @@ baked roll topping:
   usual: cream cheese 25, tobiko 10, soy sauce 3
   occasional: surimi, sriracha
   names: { ru: соус лава | лава соус | соус яки | яки соус | соус для запекания | шапка лава, uk: соус лава | лава соус | соус які | соус для запікання }
+
+meat miso:
+  role: sauce
+  serving: 40
+  defining: ground pork 65, miso 20
+  usual: sugar 6, sake 5, soy sauce 4
+  occasional: sesame oil
+  names: { ja: 肉味噌 }

@@ -780,3 +780,18 @@ apple horseradish:
   usual: vinegar 5, sugar 5
   occasional: cream
   names: { cs: vejmrda | jablečný křen }
+
+bacon gravy:
+  like: gravy
+  defining: bacon 14
+  names: { de: specksoße | specksauce }
+
+beer cheese sauce:
+  like: cheese sauce
+  defining: beer 20
+  names: { en: beer cheese | beer cheese dip }
+
+bourbon barbecue sauce:
+  like: barbecue sauce
+  defining: bourbon 6
+  names: { en: bourbon bbq }
