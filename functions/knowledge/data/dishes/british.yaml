@@ -338,7 +338,7 @@ dishes:
     defining: whitebait 115
     usual: wheat flour 22, vegetable oil 22, tartar sauce 30, salt 1
     occasional: milk
-    names: { en: devilled whitebait, fr: friture d'éperlans, bg: цаца | пържена цаца, el: μαρίδα τηγανητή }
+    names: { en: devilled whitebait, fr: friture d'éperlans, bg: цаца | пържена цаца, el: μαρίδα τηγανητή, he: דגיגונים מטוגנים | דגיגים מטוגנים }
 
   jellied eels:
     course: starter

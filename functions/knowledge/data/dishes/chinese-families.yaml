@@ -11,7 +11,7 @@ dishes:
     defining: vegetable oil 24
     usual: pork 110, vegetable 170, wok aromatics 12, home-style wok seasoning 22
     occasional: egg white, chili
-    names: { zh: 炒 | 爆炒 | 爆 | 生炒 | 滑炒 | 熘 | 溜 | 滑溜 | 热炒 | 炒肉 | 芫爆 | 油爆 | 火爆 | 火燎 | 烹 | 油泡 | 抄 | 干炒 | 快炒 | 湿炒 }
+    names: { zh: 炒 | 爆炒 | 爆 | 生炒 | 滑炒 | 熘 | 溜 | 滑溜 | 热炒 | 炒肉 | 芫爆 | 油爆 | 火爆 | 火燎 | 烹 | 油泡 | 抄 | 干炒 | 快炒 | 湿炒, ar: كانتون }
   plain stir-fried vegetables:
     course: side
     method: stir-fried

@@ -164,7 +164,7 @@ dishes:
     defining: wheat flour 45, sugar 30, water 50
     usual: ghee 18, cardamom 0.5
     occasional: almond, pistachio
-    names: { ar: خبيص | خبيصة }
+    names: { ar: خبيص | خبيصة | سد الحنك }
 
   khanfaroosh:
     course: dessert
@@ -190,3 +190,35 @@ dishes:
     defining: flatbread 70, buttermilk 180
     usual: cilantro 5, green chili 4, cucumber 30
     names: { ar: شفوت }
+
+  honeycomb bread:
+    course: dessert
+    method: baked
+    english: cheese-filled buns in syrup
+    defining: sweet yeast dough 85, cream cheese 25
+    usual: syrup 20, sesame 2
+    occasional: condensed milk, nigella
+    names: { en: khaliat nahal, ar: خلية نحل | خلية }
+
+  masabeeb:
+    course: dessert
+    method: pan-fried
+    english: small wheat pancakes with ghee and honey
+    defining: whole wheat flour 55, milk 70
+    usual: egg 20, ghee 12, honey 20
+    names: { ar: مصابيب | مراصيع | مراهيف | لزاقيات }
+
+  date and flour sweet:
+    course: dessert
+    english: dates cooked with toasted flour and ghee
+    defining: date 70, wheat flour 25, ghee 20
+    occasional: sesame, walnut, pistachio
+    names: { ar: تمرية | حيسة | قشد | رنقينة | بثيث }
+
+  layered juice:
+    course: drink
+    english: fruit purées blended with milk and ice cream
+    defining: mango 100, strawberry 70
+    usual: milk 100, ice cream 50, sugar 15
+    occasional: nut, honey
+    names: { ar: عوار قلب | عصير طبقات | عصير إمبراطور | إمبراطور }

@@ -1022,7 +1022,7 @@ dishes:
     english: cashew fudge
     defining: cashew 28, sugar 18
     usual: ghee 2
-    names: { en: kaju barfi | kaju sweets | kaju roll | kaju kalash, hi: काजू कतली }
+    names: { en: kaju barfi | kaju sweets | kaju roll | kaju kalash, hi: काजू कतली | काजू रोल | पिस्ता रोल }
   ladoo:
     course: dessert
     pieces: 2
@@ -1096,7 +1096,7 @@ dishes:
     defining: milk 230, almond 13
     usual: sugar 22, cashew 5, melon seed 4, poppy seed 2
     occasional: pistachio
-    names: { en: badam milk, hi: ठंडाई | बादाम शेक | बादाम दूध | बादाम मिल्क | केसर दूध }
+    names: { en: badam milk, hi: ठंडाई | बादाम शेक | बादाम दूध | बादाम मिल्क | केसर दूध | मसाला दूध | मसाला मिल्क }
   aam panna:
     course: drink
     english: green mango cooler
@@ -1171,7 +1171,7 @@ dishes:
     defining: chickpea flour 24
     usual: peanut 10, lentil 8, vegetable oil 13, masala spices 2
     occasional: wheat flour, cashew
-    names: { en: namkeen | chivda | sev | bhujia | dalmoth | chanachur | gathiya | ganthia | farsan | boondi | bundi | chevdo | fafda | khatta meetha | khatta mitha | khata meetha | navratan mixture | navratan mix | masala mixture | madras mixture | bhujiya | ratlami | ratlami sev | chana jor | chana chor | chiwda | chewda | gathia | boondhi | bhujia sev | panchratan mixture | kerala mixture | navratan namkeen, hi: नमकीन | सेव | भुजिया | मिक्सचर | दालमोठ | फरसाण | शेव | चनाचूर | गांठिया | चना जोर }
+    names: { en: namkeen | chivda | sev | bhujia | dalmoth | chanachur | gathiya | ganthia | farsan | boondi | bundi | chevdo | fafda | khatta meetha | khatta mitha | khata meetha | navratan mixture | navratan mix | masala mixture | madras mixture | bhujiya | ratlami | ratlami sev | chana jor | chana chor | chiwda | chewda | gathia | boondhi | bhujia sev | panchratan mixture | kerala mixture | navratan namkeen, hi: नमकीन | सेव | भुजिया | मिक्सचर | दालमोठ | फरसाण | शेव | चनाचूर | गांठिया | चना जोर | फलाहारी चिवड़ा | फराली चिवड़ा | पोहा चिवड़ा }
   paneer lababdar:
     like: paneer butter masala
     english: paneer in rich tomato and cashew gravy
@@ -1418,7 +1418,7 @@ dishes:
     english: fresh cheese sweets in syrup or thickened milk
     defining: paneer 55, sugar 30
     usual: milk 40, semolina 4, pistachio 2
-    names: { en: rasabali | indrani | kesar bhog | chhena gaja | khira gaja | chhena jhili | malai chop | ras madhuri | rasmadhuri | pakiza | pakeeza | pakija | jalbhara | chhanar jilapi | kheer mohan | malai sandwich, hi: इंद्राणी | केसर भोग | रसभरी | रसकदम | खीर कदम | खीर मोहन | छेना पोड़ा | रस माधुरी }
+    names: { en: rasabali | indrani | kesar bhog | chhena gaja | khira gaja | chhena jhili | malai chop | ras madhuri | rasmadhuri | pakiza | pakeeza | pakija | jalbhara | chhanar jilapi | kheer mohan | malai sandwich, hi: इंद्राणी | केसर भोग | रसभरी | रसकदम | खीर कदम | खीर मोहन | छेना पोड़ा | रस माधुरी | मलाई रोल | मलाई चमचम }
 
   shaam savera:
     course: main

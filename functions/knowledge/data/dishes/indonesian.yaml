@@ -1588,7 +1588,7 @@ dishes:
     defining: wheat flour 38, vegetable oil 22
     usual: oyster mushroom 110, salt 1.5
     occasional: egg
-    names: { id: jamur goreng | jamur tiram goreng | jamur kriuk | jamur kriwil | jamur kress, ms: cendawan goreng | cendawan tiram goreng | cendawan rangup, en: golden fried babycorn | golden baby corn | crispy veg | veg crispy, hi: वेज क्रिस्पी }
+    names: { id: jamur goreng | jamur tiram goreng | jamur kriuk | jamur kriwil | jamur kress, ms: cendawan goreng | cendawan tiram goreng | cendawan rangup, en: golden fried babycorn | golden baby corn | crispy veg | veg crispy, hi: वेज क्रिस्पी | वेज 65 }
 
   terong raos:
     course: side

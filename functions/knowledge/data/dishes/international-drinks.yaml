@@ -110,7 +110,7 @@ dishes:
   chocolate milk:
     course: drink
     defining: milk 235, chocolate syrup 22
-    names: { de: schokomilch, pt: achocolatado | toddynho | toddy | nescau, nl: chocomel | chocolademelk, he: שוקו, es: cola cao | colacao | cacaolat | nesquik, bg: мляко с какао, el: σοκολατούχο, tr: çikolatalı süt }
+    names: { de: schokomilch, pt: achocolatado | toddynho | toddy | nescau, nl: chocomel | chocolademelk, he: שוקו, es: cola cao | colacao | cacaolat | nesquik, bg: мляко с какао, el: σοκολατούχο, tr: çikolatalı süt, hi: कोल्ड कोको }
 
   chai latte:
     course: drink

@@ -162,7 +162,7 @@ dishes:
     defining: pancake batter 160
     usual: butter 16, syrup 30
     occasional: pecan
-    names: { en: belgian waffle | waffles | eggo | wafflewich, es: gofre | wafle, fr: gaufre, it: waffel, de: waffel, pt: waffle, nl: wafel, sv: våffla | våfflor, pl: gofr | gofry, cs: vafle, ru: вафля | вафли, uk: вафлі, bg: гофрета | белгийска вафла, el: βάφλα, tr: waffle | vafıl, ar: وافل, he: וופל בלגי | ופל בלגי | וופל אמריקאי, hi: वॉफल | वफ़ल, th: วาฟเฟิล | วอฟเฟิล | วัฟเฟิล | ขนมรังผึ้ง, vi: bánh quế, id: wafel, ms: wafel, zh: 华夫饼 | 窝夫 | 格仔饼 | 华夫, ja: ワッフル, ko: 와플 | 크로플 }
+    names: { en: belgian waffle | waffles | eggo | wafflewich, es: gofre | wafle, fr: gaufre, it: waffel, de: waffel, pt: waffle, nl: wafel, sv: våffla | våfflor, pl: gofr | gofry, cs: vafle, ru: вафля | вафли, uk: вафлі, bg: гофрета | белгийска вафла, el: βάφλα, tr: waffle | vafıl, ar: وافل, he: וופל בלגי | ופל בלגי | וופל אמריקאי | וופלים | וופל, hi: वॉफल | वफ़ल, th: วาฟเฟิล | วอฟเฟิล | วัฟเฟิล | ขนมรังผึ้ง, vi: bánh quế, id: wafel, ms: wafel, zh: 华夫饼 | 窝夫 | 格仔饼 | 华夫, ja: ワッフル, ko: 와플 | 크로플 }
 
   pie:
     course: main
@@ -217,7 +217,7 @@ dishes:
     defining: breading 35
     usual: bechamel 75, potato 40, vegetable oil 18
     occasional: cheese, ham
-    names: { en: kromeski | cromesquis, es: croqueta | croquetón | croquetones | croquetitas | kroketa | kroketas | croquetes, fr: croquette | cromesquis, it: crocchetta | crocchette | crocchè | cazzilli | panzarotti di patate, de: krokette | kartoffelbällchen | kartoffelkroketten, pt: croquete, nl: kroketjes, sv: krokett, pl: krokieciki, cs: krokety | bramborové válečky, ru: крокеты, uk: крокети, bg: крокети | картофени бомбички | картофени топчета, el: κροκέτες, tr: kroket, ar: كروكيت, he: קרוקט | כדורי פירה | קרוקטס, hi: क्रोकेट, th: โครเกต์ | โครเก็ต, vi: bánh croquette | khoai lệ phố | khoai môn lệ phố, id: kroket | bola kentang | bola bola kentang, ms: kroket, ja: クロケット, ko: 크로켓, zh: 可乐球 }
+    names: { en: kromeski | cromesquis, es: croqueta | croquetón | croquetones | croquetitas | kroketa | kroketas | croquetes, fr: croquette | cromesquis, it: crocchetta | crocchette | crocchè | cazzilli | panzarotti di patate, de: krokette | kartoffelbällchen | kartoffelkroketten, pt: croquete, nl: kroketjes, sv: krokett, pl: krokieciki, cs: krokety | bramborové válečky, ru: крокеты, uk: крокети, bg: крокети | картофени бомбички | картофени топчета, el: κροκέτες, tr: kroket, ar: كروكيت | كرات البطاطس | كرات البطاطا, he: קרוקט | כדורי פירה | קרוקטס, hi: क्रोकेट, th: โครเกต์ | โครเก็ต, vi: bánh croquette | khoai lệ phố | khoai môn lệ phố, id: kroket | bola kentang | bola bola kentang, ms: kroket, ja: クロケット, ko: 크로켓, zh: 可乐球 }
 
   fritter:
     course: starter
@@ -386,7 +386,7 @@ dishes:
     defining: potato 150
     usual: mayonnaise 35, egg 18, onion 10, pickle 10, celery 8, mustard 4
     occasional: sour cream
-    names: { es: ensalada de patata | ensalada de papa | ensalada alemana | ensaladilla alemana, fr: salade de pommes de terre, it: insalata di patate, pt: salada de batata | salada de maionese | batatonese, nl: aardappelsalade, sv: potatissallad, pl: sałatka ziemniaczana, cs: bramborový salát, ru: картофельный салат, zh: 土豆沙拉 | 土豆沙律 | 土豆色拉 | 洋芋沙拉, ja: ポテトサラダ | ポテサラ, ko: 감자샐러드, tr: patates salatası, ar: سلطة بطاطا | سلطة بطاطس, he: סלט תפוחי אדמה, th: สลัดมันฝรั่ง, uk: картопляний салат, el: πατατοσαλάτα }
+    names: { es: ensalada de patata | ensalada de papa | ensalada alemana | ensaladilla alemana, fr: salade de pommes de terre, it: insalata di patate, pt: salada de batata | salada de maionese | batatonese, nl: aardappelsalade, sv: potatissallad, pl: sałatka ziemniaczana, cs: bramborový salát, ru: картофельный салат, zh: 土豆沙拉 | 土豆沙律 | 土豆色拉 | 洋芋沙拉, ja: ポテトサラダ | ポテサラ, ko: 감자샐러드, tr: patates salatası, ar: سلطة بطاطا | سلطة بطاطس, he: סלט תפוחי אדמה | סלט תפו"א | סלט תפודים, th: สลัดมันฝรั่ง, uk: картопляний салат, el: πατατοσαλάτα }
 
   coleslaw:
     course: side

@@ -206,3 +206,9 @@ dishes:
     defining: white cheese 45
     usual: eggplant 50
     names: { he: שקשוקה בלקנית | שקשוקה יוונית }
+
+  corn salad with mayonnaise:
+    course: side
+    defining: corn 110
+    usual: mayonnaise 25, pickle 20, bell pepper 20
+    names: { he: סלט תירס, ar: سلطة ذرة }

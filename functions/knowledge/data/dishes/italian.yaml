@@ -1341,7 +1341,7 @@ dishes:
     english: stuffed squid
     defining: squid 195
     usual: breadcrumbs 32, egg 20, tomato sauce 85, olive oil 16, pecorino 9
-    names: { es: calamares rellenos, el: καλαμάρι γεμιστό, it: calamari gratinati | totani gratinati, ru: фаршированные кальмары, bg: пълнени калмари }
+    names: { es: calamares rellenos, el: καλαμάρι γεμιστό, it: calamari gratinati | totani gratinati, ru: фаршированные кальмары, bg: пълнени калмари, tr: kalamar dolma | kalamar dolması }
 
   baccalà alla vicentina:
     course: main

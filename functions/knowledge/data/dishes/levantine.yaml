@@ -7,7 +7,7 @@ dishes:
     defining: chickpea 115, tahini 26
     usual: lemon juice 13, olive oil 12, garlic 2, salt 1.3
     occasional: pine nut
-    names: { en: houmous | hommus | hummous | humous | hoummus | homous | hommos | homos, es: hummus, fr: houmous | hoummous, it: hummus, de: hummus, pt: homus | húmus | pasta de grão de bico, nl: hummus, sv: hummus | kikärtsröra, pl: hummus, cs: hummus, ru: хумус, uk: хумус, bg: хумус, el: χούμους, tr: humus, ar: حمص بالطحينة | حمص, he: חומוס | חומוס משולשת | משולשת | מחלוטה | חומוס קומפלט, hi: हम्मस | हमस | हुम्मस, th: ฮัมมูส | ฮูมูส | ฮุมมุส | ฮอมมูส, zh: 鹰嘴豆泥, ja: フムス, ko: 후무스 }
+    names: { en: houmous | hommus | hummous | humous | hoummus | homous | hommos | homos, es: hummus, fr: houmous | hoummous, it: hummus, de: hummus, pt: homus | húmus | pasta de grão de bico, nl: hummus, sv: hummus | kikärtsröra, pl: hummus, cs: hummus, ru: хумус, uk: хумус, bg: хумус, el: χούμους, tr: humus, ar: حمص بالطحينة | حمص, he: חומוס | חומוס משולשת | משולשת | מחלוטה | חומוס קומפלט | חומוסייה, hi: हम्मस | हमस | हुम्मस, th: ฮัมมูส | ฮูมูส | ฮุมมุส | ฮอมมูส, zh: 鹰嘴豆泥, ja: フムス, ko: 후무스 }
   hummus with meat:
     like: hummus
     main: lamb
@@ -587,3 +587,10 @@ dishes:
     like: dolma
     defining: ground lamb 50
     names: { ar: ورق بلحمة }
+
+  booza:
+    course: dessert
+    english: mastic ice cream with pistachios
+    defining: milk 85, cream 20, sugar 22
+    usual: pistachio 12, mastic 0.3
+    names: { ar: بوظة عربية | بوظة عربي | بوظة شامية | بوظة دق }

@@ -180,7 +180,7 @@ dishes:
     defining: pide dough 190
     usual: ground beef 75, kashkaval 50, tomato 30, bell pepper 20, butter 10
     occasional: egg, sesame
-    names: { de: pide, ru: пиде, tr: pide | etli ekmek | etliekmek | cantık | bafra pidesi | mevlana | kapalı kıymalı | bıçak arası | bıçakarası | trabzon yağlısı | kır pidesi | kuşkaş | develi cıvıklısı | cıvıklı, ja: ピデ, he: פידה, ar: بيدا | فطيرة تركية, uk: піде, bg: пиде, el: πίντε }
+    names: { de: pide, ru: пиде, tr: pide | etli ekmek | etliekmek | cantık | bafra pidesi | mevlana | kapalı kıymalı | bıçak arası | bıçakarası | trabzon yağlısı | kır pidesi | kuşkaş | develi cıvıklısı | cıvıklı | yağ somunu, ja: ピデ, he: פידה, ar: بيدا | فطيرة تركية, uk: піде, bg: пиде, el: πίντε }
   gozleme:
     course: main
     method: pan-fried
@@ -902,7 +902,7 @@ dishes:
     defining: yufka 60, beef 120
     usual: bechamel 40, kashkaval 20, pea 25, carrot 25
     occasional: egg
-    names: { tr: bohça kebabı | bohça }
+    names: { tr: bohça kebabı | bohça | sultan kebabı }
 
   batirik:
     course: starter
@@ -1028,3 +1028,27 @@ dishes:
     usual: milk 45, lemon juice 5
     occasional: pistachio, walnut
     names: { tr: fırında helva | fırın helva | sıcak helva | güveçte helva }
+
+  pilic topkapi:
+    course: main
+    method: baked
+    english: chicken thighs stuffed with pine nut pilaf
+    defining: chicken thigh 180, ic pilav 110
+    usual: butter 8
+    occasional: bechamel, kashkaval
+    names: { tr: piliç topkapı | tavuk topkapı }
+
+  tavuk sarma:
+    course: main
+    method: baked
+    english: chicken rolled around cheese and vegetables
+    defining: chicken breast 180
+    usual: kashkaval 35, spinach 30, mushroom 25, cream 30
+    occasional: breadcrumbs, pistachio
+    names: { tr: tavuk sarma | piliç sarma | tavuk rulo }
+
+  celeriac with yogurt:
+    course: starter
+    defining: celeriac 100
+    usual: garlic yogurt 70, walnut 12, mayonnaise 15
+    names: { tr: kereviz salatası | yoğurtlu kereviz | kereviz tarator }

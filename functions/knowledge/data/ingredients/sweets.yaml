@@ -366,7 +366,7 @@ peanut brittle:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की, vi: kẹo lạc | kẹo dồi | kẹo sìu châu | kẹo gương | kẹo kéo | chè lam, zh: 花生糖 | 贡糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang | ting 2 | enting 2, ar: فولية, he: חטיף בוטנים }
+  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की | गुड़ पट्टी | मूंगफली पट्टी, vi: kẹo lạc | kẹo dồi | kẹo sìu châu | kẹo gương | kẹo kéo | chè lam, zh: 花生糖 | 贡糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang | ting 2 | enting 2, ar: فولية, he: חטיף בוטנים }
 
 chocolate candy:
   is: milk chocolate
