@@ -62,7 +62,7 @@ dishes:
     defining: chicken 260, seasoned flour coating 70
     usual: vegetable oil 32, salt 3
     occasional: peanut oil
-    names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken | buttermilk chicken | southern style chicken | southern chicken | hot honey chicken | chicken maryland | maryland chicken | kentucky chicken | chicken in a basket, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky | broaster | broster | a la broaster, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung, zh: 炸鸡, nl: hot wings | hotwings, he: פרייד צ'יקן, tr: kova tavuk }
+    names: { en: southern fried chicken | buttermilk fried chicken | country fried chicken | broasted chicken | buttermilk chicken | southern style chicken | southern chicken | hot honey chicken | chicken maryland | maryland chicken | kentucky chicken | chicken in a basket | broast, es: pollo frito | pollo broaster | kentucky | kentuky | estilo kentucky | broaster | broster | a la broaster, fr: poulet frit, pt: frango frito, ar: بروستد | بروست | فرايد تشيكن | كنتاكي, hi: फ्राइड चिकन, ja: フライドチキン, th: ไก่ชุบแป้งทอด, vi: gà rán | gà giòn | gà chiên xù, id: ayam krispi | ayam crispy | ayam kentucky | kentucky | ayam tepung | kentaki, ms: ayam crispy | ayam goreng crispy | ayam goreng spicy | ayam tepung, zh: 炸鸡, nl: hot wings | hotwings, he: פרייד צ'יקן, tr: kova tavuk }
 
   mozzarella sticks:
     course: starter

@@ -24,7 +24,7 @@ dishes:
     defining: egg noodles 200, coconut milk 130
     usual: chicken 90, chickpea flour 14, chicken stock 180, egg 28, fish sauce 11, vegetable oil 10
     occasional: peanut
-    names: { en: khow suey | khao swe | khao suey, hi: खाओ सुए | खाउसे }
+    names: { en: khow suey | khao swe | khao suey | khaukswe, hi: खाओ सुए | खाउसे }
   shan noodles:
     course: main
     method: boiled

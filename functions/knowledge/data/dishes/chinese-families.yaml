@@ -160,7 +160,7 @@ dishes:
     defining: vegetable oil 26, salt 3
     usual: pork 190, starch batter 45, chili 8, wok aromatics 12, five spice 0.5
     occasional: soy sauce
-    names: { en: salt and chilli | salt and pepper dishes, zh: 椒盐, id: cabe garam | cabai garam | lada garam, nl: tjieuw yem | tjiuw jim | chiu yim }
+    names: { en: salt and chilli | salt and pepper dishes, zh: 椒盐, id: cabe garam | cabai garam | lada garam, nl: tjieuw yem | tjiuw jim | chiu yim, hi: सॉल्ट एन पेपर | सॉल्ट एंड पेपर }
   chinese deep-fry:
     course: main
     method: deep-fried

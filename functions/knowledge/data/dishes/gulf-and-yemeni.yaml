@@ -34,7 +34,7 @@ dishes:
     english: slow-roasted lamb on rice
     defining: lamb 210
     usual: chicken 0
-    names: { en: hanith | shuwa, ar: حنيذ }
+    names: { en: hanith | shuwa | haneedh, ar: حنيذ }
   bukhari rice:
     like: kabsa
     english: rice with carrots and roast chicken
@@ -45,7 +45,7 @@ dishes:
     main: lamb
     english: Adeni spiced rice with lamb
     usual: lamb 150, chicken 0, potato 55
-    names: { ar: زربيان }
+    names: { ar: زربيان, en: zerpian }
   harees:
     course: main
     method: stewed

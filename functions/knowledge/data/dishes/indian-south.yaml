@@ -23,7 +23,7 @@ dishes:
     english: green gram crêpe
     defining: mung bean 130
     usual: dosa batter 0, rice flour 12, onion 20
-    names: { en: adai | moong dal chilla | chilla, hi: चीला | चिल्ला | मूंगलेट }
+    names: { en: adai | moong dal chilla | chilla | peseratu | pesara dosa, hi: चीला | चिल्ला | मूंगलेट }
   uttapam:
     like: dosa
     english: thick rice pancake with toppings
@@ -74,7 +74,7 @@ dishes:
     english: lentil and tamarind stew
     defining: toor dal 60, tamarind 5
     usual: water 110, vegetable 50, tomato 20, tadka 6, masala spices 3
-    names: { en: sambhar, hi: सांभर | सांबर | साम्भर, ja: サンバール }
+    names: { en: sambhar, hi: सांभर | सांबर | साम्भर | सांबार, ja: サンバール }
   rasam:
     course: soup
     method: boiled
@@ -116,7 +116,7 @@ dishes:
     defining: rice 180, sambar 220
     usual: ghee 13, cashew 7, salt 2
     occasional: peanut
-    names: { en: sambar rice | bisibelebath, hi: बिसी बेले भात }
+    names: { en: sambar rice | bisibelebath | bisibele, hi: बिसी बेले भात }
   appam:
     course: side
     method: pan-fried
@@ -134,7 +134,7 @@ dishes:
     defining: rice flour 65
     usual: water 85, coconut 10, salt 0.7
     occasional: wheat flour
-    names: { en: string hoppers, ms: putu mayam, hi: इडियप्पम }
+    names: { en: string hoppers | noolputtu, ms: putu mayam, hi: इडियप्पम }
   puttu:
     course: side
     method: steamed
@@ -245,7 +245,7 @@ dishes:
     english: rice and lentil dumplings
     defining: dosa batter 140
     usual: onion 20, tadka 12, coconut chutney 35
-    names: { en: kuzhi paniyaram | paddu | punugulu, hi: अप्पे | पनियारम }
+    names: { en: kuzhi paniyaram | paddu | punugulu | appe | ponganalu, hi: अप्पे | पनियारम }
   kuzhambu:
     course: main
     method: stewed
@@ -262,7 +262,7 @@ dishes:
     english: crunchy rice and lentil spirals
     defining: rice flour 30, urad dal 14
     usual: vegetable oil 13, sesame 1, butter 2, salt 0.7
-    names: { en: chakli | kodubale | nippattu | chakri | chakori | thattai | chekkalu | ribbon pakoda, hi: चकली | मुरुक्कू }
+    names: { en: chakli | kodubale | nippattu | chakri | chakori | thattai | chekkalu | ribbon pakoda | thenkuzhal | seede | seedai | nippat | chakoli, hi: चकली | मुरुक्कू }
 
   cafreal:
     english: Goan green masala dish

@@ -10,7 +10,7 @@ dishes:
     defining: onion tomato masala 210
     usual: chicken 150, cream 12, cilantro 3
     occasional: butter
-    names: { en: masala | indian curry | masaledar | tariwala | salan | rara | kalia | jaipuri | lahori curry | jalpuri | kosha | rahra | rarha | rassa | kasha curry | kasa curry | latpat | latpata | paneer gravy | mutton gravy | salna | dak bungalow | shorba curry, ru: масала, ar: ماسالا, hi: मसाला | ग्रेवी | रारा | सालन | तरी | रस्सा | झोल | मसाला करी | रारहा | लटपटा | कोशा | कालिया | रसेदार | तरीवाला | मसालेदार करी | कालवण, zh: 玛莎拉, ja: マサラ | インドカレー, ko: 마살라, uk: масала, bg: масала, el: μασάλα }
+    names: { en: masala | indian curry | masaledar | tariwala | salan | rara | kalia | jaipuri | lahori curry | jalpuri | kosha | rahra | rarha | rassa | kasha curry | kasa curry | latpat | latpata | paneer gravy | mutton gravy | salna | dak bungalow | shorba curry | kaliya | qaliya | varutharacha | mulakittathu, ru: масала, ar: ماسالا, hi: मसाला | ग्रेवी | रारा | सालन | तरी | रस्सा | झोल | मसाला करी | रारहा | लटपटा | कोशा | कालिया | रसेदार | तरीवाला | मसालेदार करी | कालवण, zh: 玛莎拉, ja: マサラ | インドカレー, ko: 마살라, uk: масала, bg: масала, el: μασάλα }
   butter chicken:
     course: main
     method: stewed
@@ -39,14 +39,14 @@ dishes:
     english: mild almond and cream curry
     defining: almond 12
     usual: lamb 150, chicken 0
-    names: { en: passanda | pasinda, hi: पसंदा }
+    names: { en: passanda | pasinda | pasantha, hi: पसंदा }
   navratan korma:
     course: main
     method: stewed
     english: vegetables and nuts in cream sauce
     defining: korma sauce 200, vegetable 130
     usual: paneer 25, cashew 10, raisin 8, pineapple 18, salt 1.5
-    names: { en: navratna korma, hi: नवरत्न कोरमा }
+    names: { en: navratna korma | navarathna kurma | navratna kurma, hi: नवरत्न कोरमा }
   vindaloo:
     course: main
     method: stewed
@@ -554,7 +554,7 @@ dishes:
     defining: basmati rice 220
     usual: ghee 9, onion 18, cumin 1, cardamom 0.3, salt 1.6
     occasional: cashew, pea, raisin
-    names: { en: pilau rice | pulav | pilau | pulao rice | pullao | pillau | pilao | palao | kuska | basanti pulao | polao | polau | pulaw | pulaav | palav | tehri | tahari | yakhni pulao | masala bhat | masale bhat | rice bath | tomato bath | bagara rice, de: pulao-reis, hi: पुलाव | तहरी | मसाला भात | मसाले भात | पुलाओ, ja: プラオ, ar: بولاو }
+    names: { en: pilau rice | pulav | pilau | pulao rice | pullao | pillau | pilao | palao | kuska | basanti pulao | polao | polau | pulaw | pulaav | palav | tehri | tahari | yakhni pulao | masala bhat | masale bhat | rice bath | tomato bath | bagara rice | pulov | polou | pullow, de: pulao-reis, hi: पुलाव | तहरी | मसाला भात | मसाले भात | पुलाओ, ja: プラオ, ar: بولاو }
   jeera rice:
     course: side
     method: steamed
@@ -606,7 +606,7 @@ dishes:
     defining: naan dough 100
     usual: potato 45, onion 14, butter 8, masala spices 2
     occasional: paneer
-    names: { en: amritsari kulcha | kulche | chur chur naan, hi: कुलचा | कुल्चा, ko: 쿨차, ja: クルチャ }
+    names: { en: amritsari kulcha | kulche | chur chur naan | kulchey | koolcha, hi: कुलचा | कुल्चा, ko: 쿨차, ja: クルチャ }
   roti:
     course: side
     method: pan-fried
@@ -693,14 +693,14 @@ dishes:
     defining: yogurt 115
     usual: cucumber 30, cumin 0.5, salt 0.8
     occasional: chickpea flour
-    names: { en: raitha | boondi raita | pachadi, ru: раита, hi: रायता, ja: ライタ, he: ראיטה, ko: 라이타, zh: 印度酸奶酱, ar: رايتا, uk: райта, bg: райта, el: ράιτα, cs: rajta }
+    names: { en: raitha | boondi raita | pachadi | rayta | raiyata, ru: раита, hi: रायता, ja: ライタ, he: ראיטה, ko: 라이타, zh: 印度酸奶酱, ar: رايتا, uk: райта, bg: райта, el: ράιτα, cs: rajta }
   kachumber:
     course: side
     method: raw
     english: Indian chopped salad
     defining: cucumber 55, tomato 50, onion 35
     usual: lemon juice 7, salt 0.8
-    names: { en: kachumber salad, hi: कचूमर | ग्रीन सलाद | कोशिंबीर | कचुंबर }
+    names: { en: kachumber salad | kachumar, hi: कचूमर | ग्रीन सलाद | कोशिंबीर | कचुंबर }
   samosa:
     course: starter
     method: deep-fried
@@ -735,7 +735,7 @@ dishes:
     defining: potato 140
     usual: pea 16, cornstarch 8, vegetable oil 15, masala spices 3, tamarind chutney 16, mint chutney 14
     occasional: breadcrumbs
-    names: { en: tikki | ragda pattice | pattice | aloo pattice | tikiya, hi: आलू टिक्की | टिक्की | रगड़ा पेटिस }
+    names: { en: tikki | ragda pattice | pattice | aloo pattice | tikiya, hi: आलू टिक्की | टिक्की | रगड़ा पेटिस | पट्टीस }
   chaat:
     course: snack
     generic: true
@@ -743,7 +743,7 @@ dishes:
     english: tangy Indian street snack
     usual: potato 65, chickpea 45, yogurt 65, tamarind chutney 24, mint chutney 16, samosa pastry 28, chickpea flour 8, vegetable oil 8, chaat masala 1
     occasional: peanut
-    names: { en: papdi chaat | papri chaat | chatt | chana chat | aloo chat | papri chat | samosa chat | tokri chaat | katori chaat | chaat basket | chat papdi | bhalla papdi, hi: चाट | पापड़ी चाट | पापड़ी, ja: チャート }
+    names: { en: papdi chaat | papri chaat | chatt | chana chat | aloo chat | papri chat | samosa chat | tokri chaat | katori chaat | chaat basket | chat papdi | bhalla papdi | churmur, hi: चाट | पापड़ी चाट | पापड़ी, ja: チャート }
   samosa chaat:
     like: chaat
     english: crushed samosa with chickpeas and yogurt
@@ -841,7 +841,7 @@ dishes:
     defining: chickpea flour 55
     usual: water 60, yogurt 20, sugar 8, tadka 8, salt 1
     occasional: semolina, sesame
-    names: { en: khaman | khandvi | khamani | sev khamani | idada, hi: ढोकला | खमन | खांडवी | खमण }
+    names: { en: khaman | khandvi | khamani | sev khamani | idada | locho | dhokala, hi: ढोकला | खमन | खांडवी | खमण | खंडवी }
   kanda poha:
     course: snack
     method: stir-fried
@@ -923,7 +923,7 @@ dishes:
     defining: khoa 45, sugar 38
     usual: wheat flour 10, ghee 9, water 25, cardamom 0.2
     occasional: pistachio, almond
-    names: { en: gulab jaman | langcha | pantua | kala jamun | ledikeni | kalo jam | gulab jamoon | jamoon | kala jam | lamba jamun | gulab jambu, ru: гулаб джамун, hi: गुलाब जामुन | काला जामुन | काला जाम | मावा बाटी | पंतुआ, ja: グラブジャムン, he: גולאב ג'אמון, ko: 굴랍자문, ar: جلاب جامون }
+    names: { en: gulab jaman | langcha | pantua | kala jamun | ledikeni | kalo jam | gulab jamoon | jamoon | kala jam | lamba jamun | gulab jambu, ru: гулаб джамун, hi: गुलाब जामुन | काला जामुन | काला जाम | मावा बाटी | पंतुआ | गुलाबजाम, ja: グラブジャムン, he: גולאב ג'אמון, ko: 굴랍자문, ar: جلاب جامون }
   rasgulla:
     course: dessert
     method: boiled
@@ -932,7 +932,7 @@ dishes:
     defining: paneer 45, sugar 36
     usual: water 45
     occasional: semolina
-    names: { en: rosogolla | roshogolla | cham cham | rajbhog | kamala bhog | rasbhari | chomchom | chhena murki | chena murki | kheer kadam | khir kadam | raskadam | chhena poda | chena poda | rasogulla | rasagulla | rasagola | rosogulla | chum chum | rasgolla, hi: रसगुल्ला | राजभोग | चमचम, ja: ラスグッラ }
+    names: { en: rosogolla | roshogolla | cham cham | rajbhog | kamala bhog | rasbhari | chomchom | chhena murki | chena murki | kheer kadam | khir kadam | raskadam | chhena poda | chena poda | rasogulla | rasagulla | rasagola | rosogulla | chum chum | rasgolla | chumcham | chamchum, hi: रसगुल्ला | राजभोग | चमचम, ja: ラスグッラ }
   rasmalai:
     course: dessert
     pieces: 2
@@ -948,7 +948,7 @@ dishes:
     defining: milk 180
     usual: rice 42, sugar 22, cashew 5, almond 4, raisin 5, cardamom 0.2
     occasional: pistachio, ghee
-    names: { en: phirni | firni | payesh | khir | payas, hi: खीर | फिरनी | पायस }
+    names: { en: phirni | firni | payesh | khir | payas | khiri | kheeri, hi: खीर | फिरनी | पायस }
   payasam:
     course: dessert
     method: boiled
@@ -994,13 +994,13 @@ dishes:
     english: rose milk with vermicelli and ice cream
     defining: milk 180, syrup 32
     usual: wheat vermicelli 30, ice cream 55, chia seed 4, pistachio 4
-    names: { en: faluda, hi: फालूदा, ar: فالودة }
+    names: { en: faluda | falodaa | jigarthanda, hi: फालूदा, ar: فالودة }
   rabri:
     course: dessert
     english: sweet thickened milk
     defining: evaporated milk 115
     usual: sugar 18, pistachio 4, almond 4
-    names: { en: rabdi | basundi | rabadi | rawdi | rabree, hi: रबड़ी | बासुंदी | मलइयो | दौलत की चाट | खुरचन मलाई }
+    names: { en: rabdi | basundi | rabadi | rawdi | rabree, hi: रबड़ी | बासुंदी | मलइयो | दौलत की चाट | खुरचन मलाई | बसुंदी }
   shrikhand:
     course: dessert
     english: sweet saffron yogurt
@@ -1015,7 +1015,7 @@ dishes:
     defining: khoa 45, sugar 20
     usual: ghee 3, pistachio 3
     occasional: almond
-    names: { en: burfi | peda | kalakand | pedha | mithai | dodha | dhoda | milk cake barfi | katli | indian sweets | pera | barfee | burfee | doda | doda barfi | doda burfi | mohanthal | besan chakki | dilkhushal | khopra pak | kopra pak | palkova | burfy | milk cake mithai | malai barfi, hi: बर्फी | पेड़ा | कलाकंद | मिल्क केक | खुरचन | मोहनथाल | कतली | डोडा | पेढा | चक्की | खोपरा पाक | मलाई पाक | गिलोरी }
+    names: { en: burfi | peda | kalakand | pedha | mithai | dodha | dhoda | milk cake barfi | katli | indian sweets | pera | barfee | burfee | doda | doda barfi | doda burfi | mohanthal | besan chakki | dilkhushal | khopra pak | kopra pak | palkova | burfy | milk cake mithai | malai barfi | gilori | gilory | thabadi | katlee, hi: बर्फी | पेड़ा | कलाकंद | मिल्क केक | खुरचन | मोहनथाल | कतली | डोडा | पेढा | चक्की | खोपरा पाक | मलाई पाक | गिलोरी }
   kaju katli:
     course: dessert
     pieces: 3
@@ -1030,7 +1030,7 @@ dishes:
     defining: chickpea flour 32, sugar 28
     usual: ghee 18, cashew 4
     occasional: semolina, almond
-    names: { en: laddu | laddoo | motichoor ladoo | motichoor | motichur | ladu | laddo | ladwa, hi: लड्डू | मोतीचूर | मोतीचूर लड्डू | लाडू | लड्डु }
+    names: { en: laddu | laddoo | motichoor ladoo | motichoor | motichur | ladu | laddo | ladwa | sunnundalu | mihidana | urundai, hi: लड्डू | मोतीचूर | मोतीचूर लड्डू | लाडू | लड्डु }
   mysore pak:
     course: dessert
     pieces: 2
@@ -1096,7 +1096,7 @@ dishes:
     defining: milk 230, almond 13
     usual: sugar 22, cashew 5, melon seed 4, poppy seed 2
     occasional: pistachio
-    names: { en: badam milk, hi: ठंडाई | बादाम शेक | बादाम दूध | बादाम मिल्क | केसर दूध | मसाला दूध | मसाला मिल्क }
+    names: { en: badam milk, hi: ठंडाई | बादाम शेक | बादाम दूध | बादाम मिल्क | केसर दूध | मसाला दूध | मसाला मिल्क | थंडाई }
   aam panna:
     course: drink
     english: green mango cooler
@@ -1118,7 +1118,7 @@ dishes:
     defining: samosa pastry 42, khoa 26
     usual: sugar 14, desiccated coconut 5, cashew 5, ghee 9
     occasional: almond
-    names: { en: gujhia | karanji | gujia | gunjiya | ghughra | kajjikayalu | lavang latika | labanga latika, hi: गुजिया | गुझिया | लवंग लता | लौंग लता | चंद्रकला | करंजी }
+    names: { en: gujhia | karanji | gujia | gunjiya | ghughra | kajjikayalu | lavang latika | labanga latika | suryakala, hi: गुजिया | गुझिया | लवंग लता | लौंग लता | चंद्रकला | करंजी }
   modak:
     course: dessert
     method: steamed
@@ -1127,7 +1127,7 @@ dishes:
     defining: rice flour 36, coconut 30, palm sugar 22
     usual: water 36, ghee 3
     occasional: sesame, cashew
-    names: { en: kozhukattai, hi: मोदक }
+    names: { en: kozhukattai | modakam | ukdiche modak, hi: मोदक }
   bread pakora:
     course: snack
     method: deep-fried
@@ -1171,7 +1171,7 @@ dishes:
     defining: chickpea flour 24
     usual: peanut 10, lentil 8, vegetable oil 13, masala spices 2
     occasional: wheat flour, cashew
-    names: { en: namkeen | chivda | sev | bhujia | dalmoth | chanachur | gathiya | ganthia | farsan | boondi | bundi | chevdo | fafda | khatta meetha | khatta mitha | khata meetha | navratan mixture | navratan mix | masala mixture | madras mixture | bhujiya | ratlami | ratlami sev | chana jor | chana chor | chiwda | chewda | gathia | boondhi | bhujia sev | panchratan mixture | kerala mixture | navratan namkeen, hi: नमकीन | सेव | भुजिया | मिक्सचर | दालमोठ | फरसाण | शेव | चनाचूर | गांठिया | चना जोर | फलाहारी चिवड़ा | फराली चिवड़ा | पोहा चिवड़ा }
+    names: { en: namkeen | chivda | sev | bhujia | dalmoth | chanachur | gathiya | ganthia | farsan | boondi | bundi | chevdo | fafda | khatta meetha | khatta mitha | khata meetha | navratan mixture | navratan mix | masala mixture | madras mixture | bhujiya | ratlami | ratlami sev | chana jor | chana chor | chiwda | chewda | gathia | boondhi | bhujia sev | panchratan mixture | kerala mixture | navratan namkeen | ompodi | karasev | ganthiya | fulwadi | bhavnagri, hi: नमकीन | सेव | भुजिया | मिक्सचर | दालमोठ | फरसाण | शेव | चनाचूर | गांठिया | चना जोर | फलाहारी चिवड़ा | फराली चिवड़ा | पोहा चिवड़ा }
   paneer lababdar:
     like: paneer butter masala
     english: paneer in rich tomato and cashew gravy
@@ -1181,7 +1181,7 @@ dishes:
     generic: true
     english: rich cream and nut curry
     occasional: egg
-    names: { en: mughlai | moghlai | mughlai masala | lababdar | nawabi curry | shahjahani | changezi | musallam | murgh musallam | mussallam | lababdaar | lavabdar | lawabdar | paneer mumtaz | paneer mumtaj | paneer toofani | paneer patiyala | chicken patiala | murgh patiala | chicken patiyala | chicken bharta | paneer dilruba | murgh kalimirch | chicken kali mirch | paneer kali mirch, hi: मुगलई | लबाबदार | चंगेजी | नवाबी | शाही | मुसल्लम | पटियाला | मुमताज | निज़ामी | शाहजहानी | मखमली | मुग़लाई | लबाबदर | तूफानी | अंगारा | चिकन काली मिर्च | पनीर काली मिर्च, ar: مغلاي }
+    names: { en: mughlai | moghlai | mughlai masala | lababdar | nawabi curry | shahjahani | changezi | musallam | murgh musallam | mussallam | lababdaar | lavabdar | lawabdar | paneer mumtaz | paneer mumtaj | paneer toofani | paneer patiyala | chicken patiala | murgh patiala | chicken patiyala | chicken bharta | paneer dilruba | murgh kalimirch | chicken kali mirch | paneer kali mirch | mughalai | mugalai | shahjani, hi: मुगलई | लबाबदार | चंगेजी | नवाबी | शाही | मुसल्लम | पटियाला | मुमताज | निज़ामी | शाहजहानी | मखमली | मुग़लाई | लबाबदर | तूफानी | अंगारा | चिकन काली मिर्च | पनीर काली मिर्च, ar: مغلاي }
   kashmiri curry:
     like: korma
     generic: true
@@ -1290,7 +1290,7 @@ dishes:
     defining: rice flour 40, palm sugar 22
     usual: sesame 7, ghee 14
     occasional: poppy seed, khoa
-    names: { hi: अनरसा }
+    names: { hi: अनरसा, en: kajjaya | adhirasam | ariselu }
 
   thalipeeth:
     course: snack
@@ -1324,7 +1324,7 @@ dishes:
     english: wheat dumplings in lentil stew
     defining: toor dal 180, atta dough 90
     usual: peanut 10, ghee 8, tomato 30
-    names: { hi: दाल ढोकली }
+    names: { hi: दाल ढोकली | ढोकली }
 
   handvo:
     course: snack
@@ -1342,7 +1342,7 @@ dishes:
     defining: whole wheat flour 45, bottle gourd 70
     usual: chickpea flour 20, sesame 4, vegetable oil 10
     occasional: yogurt
-    names: { hi: मुठिया }
+    names: { hi: मुठिया, en: muthiya }
 
   mughlai paratha:
     course: snack
@@ -1531,7 +1531,7 @@ dishes:
     english: fried chickpea flour and herb slices
     defining: chickpea flour 55, cilantro 30
     usual: water 45, vegetable oil 14, sesame 4, peanut 8
-    names: { en: alu vadi | patra, hi: कोथिंबीर वडी | पात्रा | अळू वडी }
+    names: { en: alu vadi | patra, hi: कोथिंबीर वडी | पात्रा | अळू वडी | पत्रा | कोथमीर वड़ी }
 
   farali pattice:
     course: snack

@@ -20,7 +20,7 @@ dishes:
     defining: milk 290
     usual: syrup 35, whipped cream 20, cream 85, sugar 45
     occasional: malted milk, egg yolk, soy lecithin
-    names: { en: shake | milk shake | thickshake | shakes | freakshake | coffee cabinet | sharjah shake | sharja shake, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك | شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 | 딸바 | 초바, tr: milkşeyk }
+    names: { en: shake | milk shake | thickshake | shakes | freakshake | coffee cabinet | sharjah shake | sharja shake | mango mastani, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك | شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 | 딸바 | 초바, tr: milkşeyk }
 
   protein shake:
     course: drink
@@ -150,7 +150,7 @@ dishes:
     course: drink
     usual: juice 200, water 120, sugar 20
     occasional: rum
-    names: { en: punch, es: ponche | naranjada | piñada, de: punsch, ru: пунш, th: พั้นช์ | พันช์ | พั้นซ์, zh: 菠萝冰 | 杂果宾治 | 什果宾治, uk: пунш | крюшон, bg: пунш, cs: punč, pl: poncz, el: παντς, he: פונץ' }
+    names: { en: punch, es: ponche | naranjada | piñada, de: punsch, ru: пунш, th: พั้นช์ | พันช์ | พั้นซ์, zh: 菠萝冰 | 杂果宾治 | 什果宾治, uk: пунш | крюшон, bg: пунш, cs: punč, pl: poncz, el: παντς, he: פונץ', hi: पंच | फ्रूट पंच }
 
   cocktail:
     course: drink
@@ -247,7 +247,7 @@ dishes:
     defining: rum 50, pineapple juice 120, coconut cream 45
     usual: sugar 20
     occasional: cream
-    names: { en: pina colada | colada, ru: пина колада, ja: ピニャコラーダ, he: פינה קולדה, ko: 피나콜라다, th: พีน่าโคลาด้า, uk: піна колада, bg: пиня колада, el: πίνα κολάντα }
+    names: { en: pina colada | colada, ru: пина колада, ja: ピニャコラーダ, he: פינה קולדה, ko: 피나콜라다, th: พีน่าโคลาด้า, uk: піна колада, bg: пиня колада, el: πίνα κολάντα, hi: पीना कोलाडा | कोलाडा }
 
   mai tai:
     course: drink

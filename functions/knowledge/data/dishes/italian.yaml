@@ -730,7 +730,7 @@ dishes:
     like: pizza
     defining: mozzarella 100, tomato sauce 90
     usual: basil 3
-    names: { en: margherita | margherita pizza | margarita pizza | pizza margarita, es: pizza margarita | margarita, fr: pizza marguerite, it: margherita, de: margarita, pt: marguerita, nl: margarita | margaritha, sv: margarita | margerita, pl: margarita, cs: margharita | margarita, ru: маргарита, uk: маргарита, bg: маргарита, el: μαργαρίτα, tr: margarita pizza | margarita, ar: مارغريتا | مارجريتا, he: מרגריטה, hi: मार्गेरिटा | मार्गरीटा, th: มาร์เกอริต้า, zh: 玛格丽特披萨 | 玛格丽特, ja: マルゲリータ, ko: 마르게리타 | 마르게리따 }
+    names: { en: margherita | margherita pizza | margarita pizza | pizza margarita, es: pizza margarita | margarita, fr: pizza marguerite, it: margherita, de: margarita, pt: marguerita, nl: margarita | margaritha, sv: margarita | margerita, pl: margarita, cs: margharita | margarita, ru: маргарита, uk: маргарита, bg: маргарита, el: μαργαρίτα, tr: margarita pizza | margarita, ar: مارغريتا | مارجريتا, he: מרגריטה, hi: मार्गेरिटा | मार्गरीटा | मार्घेरिटा, th: มาร์เกอริต้า, zh: 玛格丽特披萨 | 玛格丽特, ja: マルゲリータ, ko: 마르게리타 | 마르게리따 }
 
   pizza marinara:
     course: main

@@ -240,7 +240,7 @@ gooseberry:
   usda: 173030
   per100g: { kcal: 44, protein: 0.9, carb: 10.2, fat: 0.6, fibre: 4.3, sugar: 0, sodium: 1 }
   serving: 40
-  names: { en: amla, de: stachelbeere, sv: krusbär, pl: agrest, cs: angrešt, ru: крыжовник, hi: आंवला, nl: kruisbes, uk: аґрус, bg: цариградско грозде, el: λαγοκέρασο, pt: groselha espinhosa }
+  names: { en: amla | awla, de: stachelbeere, sv: krusbär, pl: agrest, cs: angrešt, ru: крыжовник, hi: आंवला, nl: kruisbes, uk: аґрус, bg: цариградско грозде, el: λαγοκέρασο, pt: groselha espinhosa }
 
 physalis:
   is: fruit
@@ -367,7 +367,7 @@ orange:
   usda: 169097
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 70
-  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange | mosambi | mousambi | mausambi | musambi | mausami, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι | φέτες πορτοκαλιού, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים | תפוז דם | אורנג', hi: संतरा | ऑरेंज | मौसंबी | मौसमी जूस | नारंगी, th: ส้ม | ส้มเช้ง | ส้มซ่า, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
+  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange | mosambi | mousambi | mausambi | musambi | mausami | sathukudi, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι | φέτες πορτοκαλιού, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים | תפוז דם | אורנג', hi: संतरा | ऑरेंज | मौसंबी | मौसमी जूस | नारंगी, th: ส้ม | ส้มเช้ง | ส้มซ่า, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
 
 orange zest:
   is: orange
@@ -450,7 +450,7 @@ pineapple:
   usda: 169124
   per100g: { kcal: 50, protein: 0.5, carb: 13.1, fat: 0.1, fibre: 1.4, sugar: 9.9, sodium: 1 }
   serving: 60
-  names: { en: ananas | piña | sapparod | sapparot | saparod | supparod, es: piña | ananá, fr: ananas, it: ananas, de: ananas, pt: abacaxi | ananás, nl: ananas, sv: ananas, pl: ananas, cs: ananas, ru: ананас | ананасовый, uk: ананас, bg: ананас | хавай | хавайски, el: ανανάς, tr: ananas, ar: أناناس, he: אננס, hi: अनानास | पाइनएप्पल | पाइनेपल | अन्नानास | पायनापल, th: สับปะรด | สัปปะรด | สัปรด, vi: dứa | khóm | trái thơm | thơm, id: nanas, ms: nanas | nenas, zh: 菠萝 | 凤梨 | 黄梨 | 菠罗 | 波萝, ja: パイナップル | パイン, ko: 파인애플 | 파인 | 하와이안 }
+  names: { en: ananas | piña | sapparod | sapparot | saparod | supparod, es: piña | ananá, fr: ananas, it: ananas, de: ananas, pt: abacaxi | ananás, nl: ananas, sv: ananas, pl: ananas, cs: ananas, ru: ананас | ананасовый, uk: ананас, bg: ананас | хавай | хавайски, el: ανανάς, tr: ananas, ar: أناناس, he: אננס, hi: अनानास | पाइनएप्पल | पाइनेपल | अन्नानास | पायनापल | अननस, th: สับปะรด | สัปปะรด | สัปรด, vi: dứa | khóm | trái thơm | thơm, id: nanas, ms: nanas | nenas, zh: 菠萝 | 凤梨 | 黄梨 | 菠罗 | 波萝, ja: パイナップル | パイン, ko: 파인애플 | 파인 | 하와이안 }
 
 papaya:
   is: fruit
@@ -471,7 +471,7 @@ guava:
   usda: 173044
   per100g: { kcal: 68, protein: 2.6, carb: 14.3, fat: 1, fibre: 5.4, sugar: 8.9, sodium: 2 }
   serving: 60
-  names: { en: guayaba | feijoa | amrood, es: guayaba, fr: goyave, it: guava, de: guave, pt: goiaba, nl: guave, sv: guava, pl: gujawa, cs: kvajáva, ru: гуава | фейхоа, uk: гуава, bg: гуава, el: γκουάβα, tr: guava, ar: جوافة, he: גויאבה, hi: अमरूद | ग्वावा, th: ฝรั่งสด | น้ำฝรั่ง | ฝรั่ง, vi: ổi, id: jambu, ms: jambu, zh: 番石榴 | 芭乐, ja: グアバ, ko: 구아바 }
+  names: { en: guayaba | feijoa | amrood | amarood, es: guayaba, fr: goyave, it: guava, de: guave, pt: goiaba, nl: guave, sv: guava, pl: gujawa, cs: kvajáva, ru: гуава | фейхоа, uk: гуава, bg: гуава, el: γκουάβα, tr: guava, ar: جوافة, he: גויאבה, hi: अमरूद | ग्वावा | पेरू, th: ฝรั่งสด | น้ำฝรั่ง | ฝรั่ง, vi: ổi, id: jambu, ms: jambu, zh: 番石榴 | 芭乐, ja: グアバ, ko: 구아바 }
 
 kiwi:
   is: fruit
@@ -485,7 +485,7 @@ melon:
   usda: 169092
   per100g: { kcal: 34, protein: 0.8, carb: 8.2, fat: 0.2, fibre: 0.9, sugar: 7.9, sodium: 16 }
   serving: 130
-  names: { en: cantaloupe | honeydew | rockmelon | muskmelon | honeydew melon | honey dew | galia | charentais | cavaillon | crenshaw | canary melon | piel de sapo, es: melón, fr: melon, it: melone | cantalupo, de: melone | honigmelone, pt: melão | meloa, nl: meloen, sv: melon | honungsmelon, pl: melon, cs: meloun, ru: дыня, uk: диня, bg: пъпеш, el: πεπόνι, tr: kavun, ar: شمام | كنتالوب, he: מלון, hi: खरबूजा, th: เมล่อน | แคนตาลูป | เมลอน | แตงไทย, vi: dưa lưới | dưa gang, id: melon | blewah, ms: honeydew | honey dew, zh: 哈密瓜 | 蜜瓜 | 甜瓜 | 香瓜, ja: メロン, ko: 멜론 | 메론 | 참외 | 머스크멜론 }
+  names: { en: cantaloupe | honeydew | rockmelon | muskmelon | honeydew melon | honey dew | galia | charentais | cavaillon | crenshaw | canary melon | piel de sapo, es: melón, fr: melon, it: melone | cantalupo, de: melone | honigmelone, pt: melão | meloa, nl: meloen, sv: melon | honungsmelon, pl: melon, cs: meloun, ru: дыня, uk: диня, bg: пъпеш, el: πεπόνι, tr: kavun, ar: شمام | كنتالوب, he: מלון, hi: खरबूजा | खरबूज, th: เมล่อน | แคนตาลูป | เมลอน | แตงไทย, vi: dưa lưới | dưa gang, id: melon | blewah, ms: honeydew | honey dew, zh: 哈密瓜 | 蜜瓜 | 甜瓜 | 香瓜, ja: メロン, ko: 멜론 | 메론 | 참외 | 머스크멜론 }
 
 watermelon:
   is: fruit
@@ -523,7 +523,7 @@ pomegranate:
   usda: 169134
   per100g: { kcal: 83, protein: 1.7, carb: 18.7, fat: 1.2, fibre: 4, sugar: 13.7, sodium: 3 }
   serving: 25
-  names: { en: pomegranate seeds | anar | anardana | pomegranate arils, es: granada, fr: grenade, it: melograno | melagrana, de: granatapfel, pt: romã, nl: granaatappel | granaatappelpitjes, sv: granatäpple | granatäppelkärnor, pl: granat, cs: granátové jablko | granátový, ru: гранат | гранатовый, uk: гранат | гранатовий, bg: нар, el: ρόδι, tr: nar, ar: رمان, he: רימון | רימונים, hi: अनार, th: ทับทิม, vi: lựu, id: delima, ms: delima, zh: 石榴, ja: ザクロ | ざくろ, ko: 석류 }
+  names: { en: pomegranate seeds | anar | anardana | pomegranate arils | madhulam, es: granada, fr: grenade, it: melograno | melagrana, de: granatapfel, pt: romã, nl: granaatappel | granaatappelpitjes, sv: granatäpple | granatäppelkärnor, pl: granat, cs: granátové jablko | granátový, ru: гранат | гранатовый, uk: гранат | гранатовий, bg: нар, el: ρόδι, tr: nar, ar: رمان, he: רימון | רימונים, hi: अनार, th: ทับทิม, vi: lựu, id: delima, ms: delima, zh: 石榴, ja: ザクロ | ざくろ, ko: 석류 }
 
 persimmon:
   is: fruit

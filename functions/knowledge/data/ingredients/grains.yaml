@@ -26,7 +26,7 @@ wheat:
   tags: [fodmap]
   role: starch
   serving: 40
-  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro | grano arso | senatore cappelli | tumminia | timilia | saragolla | russello | perciasacchi | poolish | cuccia | biga | solina, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete | vetekärnor, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний | артек, bg: пшеница | пшеничен | жито | грухана пшеница, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday | ruşeym | gendime, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ | व्हीट | गहू, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
+  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun | gothambu | godhuma, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro | grano arso | senatore cappelli | tumminia | timilia | saragolla | russello | perciasacchi | poolish | cuccia | biga | solina, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete | vetekärnor, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний | артек, bg: пшеница | пшеничен | жито | грухана пшеница, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday | ruşeym | gendime, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ | व्हीट | गहू, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
 
 wheat flour:
   is: wheat
@@ -70,7 +70,7 @@ bulgur:
   usda: 170287
   per100g: { kcal: 83, protein: 3.1, carb: 18.6, fat: 0.2, fibre: 4.5, sugar: 0.1, sodium: 5 }
   serving: 150
-  names: { en: bulghur | bulgar | burghul | bulgur wheat | cracked wheat | dalia, es: bulgur, fr: boulgour | boulghour, it: bulgur, de: bulgur, pt: bulgur | triguilho, nl: bulgur, sv: bulgur, pl: bulgur | kasza bulgur, cs: bulgur, ru: булгур, uk: булгур, bg: булгур, el: πλιγούρι | πουργούρι, tr: bulgur | düğürcük | setik, ar: برغل, he: בורגול, hi: दलिया, th: บัลเกอร์, vi: lúa mì bulgur, id: bulgur, ms: bulgur, zh: 布格麦, ja: ブルグル, ko: 불구르 }
+  names: { en: bulghur | bulgar | burghul | bulgur wheat | cracked wheat | dalia | daliya, es: bulgur, fr: boulgour | boulghour, it: bulgur, de: bulgur, pt: bulgur | triguilho, nl: bulgur, sv: bulgur, pl: bulgur | kasza bulgur, cs: bulgur, ru: булгур, uk: булгур, bg: булгур, el: πλιγούρι | πουργούρι, tr: bulgur | düğürcük | setik, ar: برغل, he: בורגול, hi: दलिया, th: บัลเกอร์, vi: lúa mì bulgur, id: bulgur, ms: bulgur, zh: 布格麦, ja: ブルグル, ko: 불구르 }
 
 freekeh:
   is: wheat
@@ -302,7 +302,7 @@ puffed rice:
   tags: [refined]
   role: topping
   serving: 15
-  names: { en: murmura | rice puffs | popped rice | toasted rice | roasted rice powder | toasted rice powder, fr: riz soufflé, it: riso soffiato, de: puffreis, hi: मुरमुरा | लाई | परमल, th: ข้าวคั่ว, vi: thính, zh: 锅巴 | 米花, ja: おこげ, sv: puffat ris, es: arroz inflado, ru: воздушный рис | рисовые шарики, uk: повітряний рис | рисові кульки, pl: ryż preparowany, cs: burizony }
+  names: { en: murmura | rice puffs | popped rice | toasted rice | roasted rice powder | toasted rice powder | mamra | moodi, fr: riz soufflé, it: riso soffiato, de: puffreis, hi: मुरमुरा | लाई | परमल, th: ข้าวคั่ว, vi: thính, zh: 锅巴 | 米花, ja: おこげ, sv: puffat ris, es: arroz inflado, ru: воздушный рис | рисовые шарики, uk: повітряний рис | рисові кульки, pl: ryż preparowany, cs: burizony }
 
 flattened rice:
   is: rice
@@ -487,7 +487,7 @@ millet:
   tags: [grain]
   role: starch
   serving: 150
-  names: { en: bajra | ragi | fonio | finger millet | millet flour | pearl millet | foxtail millet | raggi, es: mijo, fr: millet, it: miglio, de: hirse, pt: painço, nl: gierst, sv: hirs, pl: kasza jaglana | jaglany | jaglanka, cs: jáhly | jáhlový, ru: пшено | пшённый | пшёнка, uk: пшоно | пшоняний, bg: просо, el: κεχρί, tr: darı, ar: دخن, he: דוחן, hi: बाजरा | रागी | नाचनी | मंडुआ | समा | सांवा | भगर | मोरधन | कोदो | मिलेट, th: ข้าวฟ่าง, vi: hạt kê | kê, id: jawawut, ms: sekoi, zh: 小米 | 黄米, ja: 粟, ko: 기장 | 차조 | 좁쌀 }
+  names: { en: bajra | ragi | fonio | finger millet | millet flour | pearl millet | foxtail millet | raggi | korra | saamai | thinai | varagu, es: mijo, fr: millet, it: miglio, de: hirse, pt: painço, nl: gierst, sv: hirs, pl: kasza jaglana | jaglany | jaglanka, cs: jáhly | jáhlový, ru: пшено | пшённый | пшёнка, uk: пшоно | пшоняний, bg: просо, el: κεχρί, tr: darı, ar: دخن, he: דוחן, hi: बाजरा | रागी | नाचनी | मंडुआ | समा | सांवा | भगर | मोरधन | कोदो | मिलेट, th: ข้าวฟ่าง, vi: hạt kê | kê, id: jawawut, ms: sekoi, zh: 小米 | 黄米, ja: 粟, ko: 기장 | 차조 | 좁쌀 }
 
 job's tears:
   usda: 170285
@@ -505,7 +505,7 @@ sorghum:
   tags: [grain]
   role: starch
   serving: 45
-  names: { en: jowar | sorghum flour, es: sorgo, hi: ज्वार, zh: 高粱, ko: 수수, ru: сорго, cs: čirok, pl: sorgo, sv: durra }
+  names: { en: jowar | sorghum flour | jonna | jawar, es: sorgo, hi: ज्वार, zh: 高粱, ko: 수수, ru: сорго, cs: čirok, pl: sorgo, sv: durra }
 
 teff:
   usda: 169747

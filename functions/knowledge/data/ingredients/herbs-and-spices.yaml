@@ -40,13 +40,13 @@ cilantro:
   is: herb
   usda: 169997
   per100g: { kcal: 23, protein: 2.1, carb: 3.7, fat: 0.5, fibre: 2.8, sugar: 0.9, sodium: 46 }
-  names: { en: coriander | coriander leaf | coriander leaves | fresh coriander | dhania | culantro | chinese parsley | dhaniya, es: cilantro | culantro, fr: coriandre, it: coriandolo, de: koriander, pt: coentro | coentros, nl: koriander, sv: koriander, pl: kolendra, cs: koriandr, ru: кинза | кориандр, uk: кінза | коріандр, bg: кориандър, el: κόλιανδρος, tr: kişniş, ar: كزبرة | قزبر | قصبر, he: כוסברה, hi: धनिया | कोरिएंडर | कोथिंबीर | हरा धनिया, th: ผักชี | ผักชีฝรั่ง, vi: ngò | rau mùi | ngò gai, id: daun ketumbar, ms: daun ketumbar, zh: 香菜 | 芫荽 | 芫茜 | 香茜, ja: パクチー | コリアンダー | 香菜, ko: 고수 }
+  names: { en: coriander | coriander leaf | coriander leaves | fresh coriander | dhania | culantro | chinese parsley | dhaniya | kothimeera | kothamalli | kothmir | kotmir, es: cilantro | culantro, fr: coriandre, it: coriandolo, de: koriander, pt: coentro | coentros, nl: koriander, sv: koriander, pl: kolendra, cs: koriandr, ru: кинза | кориандр, uk: кінза | коріандр, bg: кориандър, el: κόλιανδρος, tr: kişniş, ar: كزبرة | قزبر | قصبر, he: כוסברה, hi: धनिया | कोरिएंडर | कोथिंबीर | हरा धनिया, th: ผักชี | ผักชีฝรั่ง, vi: ngò | rau mùi | ngò gai, id: daun ketumbar, ms: daun ketumbar, zh: 香菜 | 芫荽 | 芫茜 | 香茜, ja: パクチー | コリアンダー | 香菜, ko: 고수 }
 
 mint:
   is: herb
   usda: 173475
   per100g: { kcal: 44, protein: 3.3, carb: 8.4, fat: 0.7, fibre: 6.8, sugar: 0, sodium: 30 }
-  names: { en: peppermint | spearmint | minted | pudina | mint leaves | minty | podina | pudhina, es: menta | hierbabuena, fr: menthe | mentholé, it: menta | mentuccia, de: minze | minz | pfefferminze | pfefferminz, pt: hortelã | menta, nl: munt, sv: mynta, pl: mięta | miętowy, cs: máta | mátový, ru: мята | мятный, uk: м'ята | м'ятний, bg: мента | джоджен, el: δυόσμος | μέντα, tr: nane | naneli, ar: نعناع | نعنع, he: נענע | מנטה | זוטה | זוטא לבנה, hi: पुदीना | मिंट | पोदीना, th: สะระแหน่ | มิ้นท์ | มิ้นต์ | มินต์, vi: bạc hà | húng lủi, id: daun mint, ms: pudina, zh: 薄荷, ja: ミント, ko: 민트 | 박하 | 페퍼민트 }
+  names: { en: peppermint | spearmint | minted | pudina | mint leaves | minty | podina | pudhina | pudeena, es: menta | hierbabuena, fr: menthe | mentholé, it: menta | mentuccia, de: minze | minz | pfefferminze | pfefferminz, pt: hortelã | menta, nl: munt, sv: mynta, pl: mięta | miętowy, cs: máta | mátový, ru: мята | мятный, uk: м'ята | м'ятний, bg: мента | джоджен, el: δυόσμος | μέντα, tr: nane | naneli, ar: نعناع | نعنع, he: נענע | מנטה | זוטה | זוטא לבנה, hi: पुदीना | मिंट | पोदीना, th: สะระแหน่ | มิ้นท์ | มิ้นต์ | มินต์, vi: bạc hà | húng lủi, id: daun mint, ms: pudina, zh: 薄荷, ja: ミント, ko: 민트 | 박하 | 페퍼민트 }
 
 dill:
   is: herb
@@ -169,7 +169,7 @@ curry leaf:
   nearest: true
   per100g: { kcal: 313, protein: 7.6, carb: 75, fat: 8.4, fibre: 26.3, sugar: 0, sodium: 23 }
   serving: 1
-  names: { en: curry leaves | kadi patta, de: curryblätter | curryblatt, hi: करी पत्ता | कढ़ी पत्ता, ms: daun kari, zh: 咖喱叶, sv: curryblad, nl: kerrieblad | kerriebladeren | curryblad | currybladeren, fr: feuille de curry, es: hoja de curry, he: עלי קארי, cs: kari listy, pl: liście curry, ru: листья карри }
+  names: { en: curry leaves | kadi patta | karuveppilai, de: curryblätter | curryblatt, hi: करी पत्ता | कढ़ी पत्ता, ms: daun kari, zh: 咖喱叶, sv: curryblad, nl: kerrieblad | kerriebladeren | curryblad | currybladeren, fr: feuille de curry, es: hoja de curry, he: עלי קארי, cs: kari listy, pl: liście curry, ru: листья карри }
 
 pandan:
   is: herb
@@ -402,7 +402,7 @@ ginger:
   usda: 169231
   per100g: { kcal: 80, protein: 1.8, carb: 17.8, fat: 0.8, fibre: 2, sugar: 1.7, sodium: 13 }
   serving: 5
-  names: { en: ginger root | fresh ginger | adrak | adraki | shoga | stem ginger | gingered | ground ginger, es: jengibre | kion, fr: gingembre, it: zenzero, de: ingwer, pt: gengibre, nl: gember, sv: ingefära | ingefärs, pl: imbir | imbirowy, cs: zázvor | zázvorový, ru: имбирь | имбирный, uk: імбир | імбирний, bg: джинджифил, el: τζίντζερ | πιπερόριζα, tr: zencefil, ar: زنجبيل, he: ג'ינג'ר | זנגביל, hi: अदरक | जिंजर | अदरकी | सोंठ | आले, th: ขิง | น้ำขิง, vi: gừng, id: jahe, ms: halia, zh: 姜 | 生姜 | 姜丝 | 子姜 | 姜汁, ja: 生姜 | しょうが | ショウガ | ジンジャー, ko: 생강 | 진저 }
+  names: { en: ginger root | fresh ginger | adrak | adraki | shoga | stem ginger | gingered | ground ginger | adarak, es: jengibre | kion, fr: gingembre, it: zenzero, de: ingwer, pt: gengibre, nl: gember, sv: ingefära | ingefärs, pl: imbir | imbirowy, cs: zázvor | zázvorový, ru: имбирь | имбирный, uk: імбир | імбирний, bg: джинджифил, el: τζίντζερ | πιπερόριζα, tr: zencefil, ar: زنجبيل, he: ג'ינג'ר | זנגביל, hi: अदरक | जिंजर | अदरकी | सोंठ | आले, th: ขิง | น้ำขิง, vi: gừng, id: jahe, ms: halia, zh: 姜 | 生姜 | 姜丝 | 子姜 | 姜汁, ja: 生姜 | しょうが | ショウガ | ジンジャー, ko: 생강 | 진저 }
 
 galangal:
   is: spice
@@ -552,7 +552,7 @@ asafoetida:
   per100g: { kcal: 331, protein: 16.6, carb: 72.7, fat: 0.7, fibre: 9, sugar: 2.4, sodium: 60 }
   sometimes: [gluten]
   serving: 1
-  names: { en: hing | asafetida, hi: हींग }
+  names: { en: hing | asafetida | heeng, hi: हींग }
 
 amchur:
   is: mango

@@ -69,7 +69,7 @@ mung bean:
   is: bean
   usda: 174257
   per100g: { kcal: 105, protein: 7, carb: 19.2, fat: 0.4, fibre: 7.6, sugar: 2, sodium: 2 }
-  names: { en: moong | mung | green gram | monggo | matki | moth bean | payar | cherupayar | moth dal, es: frijol mungo, fr: haricots mungo, it: fagioli mung, de: mungbohnen | mungobohnen, pt: feijão-mungo, nl: mungbonen, sv: mungbönor, pl: fasola mung, cs: fazole mungo | mungo, ru: маш | мунг, uk: маш, bg: боб мунг, el: ροβίτσα, tr: maş fasulyesi, ar: ماش, he: שעועית מש | מאש, hi: मूंग | मोठ, th: ถั่วเขียว | ถั่วทอง, vi: đậu xanh | đỗ xanh, id: kacang hijau | kacang ijo, ms: kacang hijau, zh: 绿豆 | 麻豆腐, ja: 緑豆, ko: 녹두 }
+  names: { en: moong | mung | green gram | monggo | matki | moth bean | payar | cherupayar | moth dal, es: frijol mungo, fr: haricots mungo, it: fagioli mung, de: mungbohnen | mungobohnen, pt: feijão-mungo, nl: mungbonen, sv: mungbönor, pl: fasola mung, cs: fazole mungo | mungo, ru: маш | мунг, uk: маш, bg: боб мунг, el: ροβίτσα, tr: maş fasulyesi, ar: ماش, he: שעועית מש | מאש, hi: मूंग | मोठ | मोगर | मूग, th: ถั่วเขียว | ถั่วทอง, vi: đậu xanh | đỗ xanh, id: kacang hijau | kacang ijo, ms: kacang hijau, zh: 绿豆 | 麻豆腐, ja: 緑豆, ko: 녹두 }
 
 adzuki bean:
   is: bean
@@ -110,7 +110,7 @@ lentil:
   per100g: { kcal: 114, protein: 9, carb: 19.5, fat: 0.4, fibre: 7.9, sugar: 1.8, sodium: 238 }
   tags: [fodmap]
   serving: 130
-  names: { en: puy lentil | green lentil | brown lentil | beluga lentil | castelluccio | du puy | puy | lenticchie, es: lentejas | llenties, fr: lentilles, it: lenticchie, de: linse | linsen | belugalinsen | alblinsen | tellerlinsen, pt: lentilha, nl: linzen | puylinzen, sv: linser | lins | belugalinser | puylinser | gotlandslinser | anicialinser | anicia, pl: soczewica, cs: čočka | čočkový | beluga, ru: чечевица | чечевичный, uk: сочевиця, bg: леща, el: φακές | φακή, tr: mercimek | yeşil mercimek | beluga mercimek, ar: عدس, he: עדשים | עדשים שחורות | עדשי בלוגה | עדשים ירוקות, hi: साबुत मसूर | कुलथी | गहत, th: ถั่วเลนทิล, vi: đậu lăng, id: lentil | kacang lentil, ms: lentil | kacang dal, zh: 小扁豆 | 兵豆, ja: レンズ豆, ko: 렌틸 | 렌틸콩 | 렌즈콩 }
+  names: { en: puy lentil | green lentil | brown lentil | beluga lentil | castelluccio | du puy | puy | lenticchie | musur | masur, es: lentejas | llenties, fr: lentilles, it: lenticchie, de: linse | linsen | belugalinsen | alblinsen | tellerlinsen, pt: lentilha, nl: linzen | puylinzen, sv: linser | lins | belugalinser | puylinser | gotlandslinser | anicialinser | anicia, pl: soczewica, cs: čočka | čočkový | beluga, ru: чечевица | чечевичный, uk: сочевиця, bg: леща, el: φακές | φακή, tr: mercimek | yeşil mercimek | beluga mercimek, ar: عدس, he: עדשים | עדשים שחורות | עדשי בלוגה | עדשים ירוקות, hi: साबुत मसूर | कुलथी | गहत, th: ถั่วเลนทิล, vi: đậu lăng, id: lentil | kacang lentil, ms: lentil | kacang dal, zh: 小扁豆 | 兵豆, ja: レンズ豆, ko: 렌틸 | 렌틸콩 | 렌즈콩 }
 
 red lentil:
   is: lentil
@@ -123,7 +123,7 @@ urad dal:
   is: lentil
   usda: 172427
   per100g: { kcal: 105, protein: 7.5, carb: 18.3, fat: 0.6, fibre: 6.4, sugar: 2, sodium: 7 }
-  names: { en: urad | urid | black gram | black lentil, hi: उड़द | उरद | बड़ी }
+  names: { en: urad | urid | black gram | black lentil, hi: उड़द | उरद | बड़ी | वड़ी }
 
 toor dal:
   is: lentil

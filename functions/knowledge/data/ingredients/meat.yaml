@@ -332,7 +332,7 @@ mutton:
   is: lamb
   usda: 167634
   per100g: { kcal: 234, protein: 33.4, carb: 0.1, fat: 11.1, fibre: 0, sugar: 0, sodium: 135 }
-  names: { en: sheep | mangsho, es: carnero, fr: mouton, it: montone | castrato | pecora, de: hammel | hammelfleisch, pt: carneiro, nl: schapenvlees, sv: fårkött, pl: baranina | barani, cs: skopové, ru: баранина | бараний, uk: баранина | баранячий, bg: овнешко | шилешко, el: προβατίνα | πρόβειο κρέας | ζυγούρι, tr: koyun eti | koyun, ar: لحم كبش, he: בשר כבש, hi: मटन | मटण | मट्टन | खस्सी, th: เนื้อแกะแก่, vi: thịt cừu già, id: daging domba, ms: daging biri-biri, zh: 绵羊肉, ja: マトン, ko: 머튼 }
+  names: { en: sheep | mangsho | khasir | khasi | mangsher, es: carnero, fr: mouton, it: montone | castrato | pecora, de: hammel | hammelfleisch, pt: carneiro, nl: schapenvlees, sv: fårkött, pl: baranina | barani, cs: skopové, ru: баранина | бараний, uk: баранина | баранячий, bg: овнешко | шилешко, el: προβατίνα | πρόβειο κρέας | ζυγούρι, tr: koyun eti | koyun, ar: لحم كبش, he: בשר כבש, hi: मटन | मटण | मट्टन | खस्सी, th: เนื้อแกะแก่, vi: thịt cừu già, id: daging domba, ms: daging biri-biri, zh: 绵羊肉, ja: マトン, ko: 머튼 }
 
 goat:
   is: red meat

@@ -85,7 +85,7 @@ cashew:
   per100g: { kcal: 574, protein: 15.3, carb: 32.7, fat: 46.4, fibre: 3, sugar: 5, sodium: 16 }
   tags: [fodmap]
   serving: 22
-  names: { en: cashew nut | cashewnut | kaju | cashew paste | cashew butter | kasoy | cajou, es: anacardo | marañón | castaña de cajú | nuez de la india | cajú | merey | castañas de cajú | nuez de marañón, fr: noix de cajou | cajou | anacarde, it: anacardi | anacardio, de: cashew | cashewnuss | cashewnüsse | cashewkerne | kaschunuss, pt: castanha de caju | caju | xerém de caju | xerém de castanha | maturi, nl: cashewnoot | cashewnoten | cashew, sv: cashewnöt | cashewnötter | cashew, pl: nerkowiec | nerkowce | orzechy nerkowca, cs: kešu | kešu oříšky, ru: кешью, uk: кеш'ю | кешью, bg: кашу, el: κάσιους, tr: kaju | kaju fıstığı, ar: كاجو | كاشو, he: קשיו | אגוזי קשיו, hi: काजू | कैश्यू, th: เม็ดมะม่วงหิมพานต์ | มะม่วงหิมพานต์ | เม็ดมะม่วง, vi: hạt điều | hột điều | điều | đào lộn hột, id: kacang mete | kacang mede | mete | mede, ms: gajus | kacang gajus, zh: 腰果, ja: カシューナッツ | カシュー, ko: 캐슈넛 | 캐슈너트 | 캐슈 | 캐쉬넛 }
+  names: { en: cashew nut | cashewnut | kaju | cashew paste | cashew butter | kasoy | cajou | kaaju, es: anacardo | marañón | castaña de cajú | nuez de la india | cajú | merey | castañas de cajú | nuez de marañón, fr: noix de cajou | cajou | anacarde, it: anacardi | anacardio, de: cashew | cashewnuss | cashewnüsse | cashewkerne | kaschunuss, pt: castanha de caju | caju | xerém de caju | xerém de castanha | maturi, nl: cashewnoot | cashewnoten | cashew, sv: cashewnöt | cashewnötter | cashew, pl: nerkowiec | nerkowce | orzechy nerkowca, cs: kešu | kešu oříšky, ru: кешью, uk: кеш'ю | кешью, bg: кашу, el: κάσιους, tr: kaju | kaju fıstığı, ar: كاجو | كاشو, he: קשיו | אגוזי קשיו, hi: काजू | कैश्यू, th: เม็ดมะม่วงหิมพานต์ | มะม่วงหิมพานต์ | เม็ดมะม่วง, vi: hạt điều | hột điều | điều | đào lộn hột, id: kacang mete | kacang mede | mete | mede, ms: gajus | kacang gajus, zh: 腰果, ja: カシューナッツ | カシュー, ko: 캐슈넛 | 캐슈너트 | 캐슈 | 캐쉬넛 }
 
 pistachio:
   is: tree nut
@@ -287,7 +287,7 @@ poppy seed:
   per100g: { kcal: 525, protein: 18, carb: 28.1, fat: 41.6, fibre: 19.5, sugar: 3, sodium: 26 }
   role: topping
   serving: 5
-  names: { en: poppyseed | poppy | khus khus | posto, es: semillas de amapola | amapola, fr: pavot, it: semi di papavero | papavero, de: mohn, pt: papoula | papoila, nl: maanzaad, sv: vallmo | vallmofrön, pl: mak | makowy | makiem, cs: mák | makový | mákem, ru: мак | маковый | маком, uk: мак | маковий | маком, bg: маково семе, el: παπαρουνόσπορος, tr: haşhaş, ar: خشخاش, he: פרג, hi: खसखस, th: เมล็ดป๊อปปี้, vi: hạt anh túc, id: biji poppy, ms: kas-kas, zh: 罂粟籽, ja: ケシの実 | ポピーシード, ko: 양귀비씨 }
+  names: { en: poppyseed | poppy | khus khus | posto | postor | khaskhas, es: semillas de amapola | amapola, fr: pavot, it: semi di papavero | papavero, de: mohn, pt: papoula | papoila, nl: maanzaad, sv: vallmo | vallmofrön, pl: mak | makowy | makiem, cs: mák | makový | mákem, ru: мак | маковый | маком, uk: мак | маковий | маком, bg: маково семе, el: παπαρουνόσπορος, tr: haşhaş, ar: خشخاش, he: פרג, hi: खसखस, th: เมล็ดป๊อปปี้, vi: hạt anh túc, id: biji poppy, ms: kas-kas, zh: 罂粟籽, ja: ケシの実 | ポピーシード, ko: 양귀비씨 }
 
 lotus seed:
   usda: 168591

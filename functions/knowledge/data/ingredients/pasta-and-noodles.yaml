@@ -235,7 +235,7 @@ wheat vermicelli:
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 120
-  names: { en: fideo | semiya, es: fideo | fideos finos, it: vermicelli, ru: вермишель, uk: вермішель, bg: фиде, el: φιδές, tr: şehriye | tel şehriye | şehriyeli, ar: شعيرية | شعرية, hi: सेवई | सेवइयां | सेवैया | शेवया }
+  names: { en: fideo | semiya | shavige, es: fideo | fideos finos, it: vermicelli, ru: вермишель, uk: вермішель, bg: фиде, el: φιδές, tr: şehriye | tel şehriye | şehriyeli, ar: شعيرية | شعرية, hi: सेवई | सेवइयां | सेवैया | शेवया | सेवइया }
 
 noodles:
   usda: 169737

@@ -182,7 +182,7 @@ coconut water:
   per100g: { kcal: 18, protein: 0.2, carb: 4.2, fat: 0, fibre: 0, sugar: 3.9, sodium: 26 }
   role: drink
   serving: 300
-  names: { en: coconut juice | buko juice | tender coconut, es: agua de coco, fr: eau de coco, de: kokoswasser, pt: água de coco, hi: नारियल पानी, th: น้ำมะพร้าว, vi: nước dừa | dừa tươi, id: air kelapa | degan | es degan | es kelapa | dugan, ms: air kelapa, zh: 椰子水 | 椰青, he: מי קוקוס, ru: кокосовая вода, uk: кокосова вода, cs: kokosová voda, pl: woda kokosowa }
+  names: { en: coconut juice | buko juice | tender coconut | elaneer, es: agua de coco, fr: eau de coco, de: kokoswasser, pt: água de coco, hi: नारियल पानी, th: น้ำมะพร้าว, vi: nước dừa | dừa tươi, id: air kelapa | degan | es degan | es kelapa | dugan, ms: air kelapa, zh: 椰子水 | 椰青, he: מי קוקוס, ru: кокосовая вода, uk: кокосова вода, cs: kokosová voda, pl: woda kokosowa }
 
 soda:
   usda: 92400000

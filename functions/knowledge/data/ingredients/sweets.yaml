@@ -26,7 +26,7 @@ palm sugar:
   usda: 168833
   nearest: true
   per100g: { kcal: 380, protein: 0.1, carb: 98.1, fat: 0, fibre: 0, sugar: 97, sodium: 28 }
-  names: { en: jaggery | gur | coconut sugar | gula melaka | gula jawa | gud | nolen gur, hi: गुड़ | गुळ | नोलेन गुड़, th: น้ำตาลปี๊บ | น้ำตาลมะพร้าว | น้ำตาลโตนด, vi: đường thốt nốt, id: gula aren | gula merah | gula jawa | aren, ms: gula melaka, zh: 椰糖, de: palmzucker, nl: palmsuiker, he: סוכר דקלים, cs: palmový cukr, pl: cukier palmowy, ru: пальмовый сахар }
+  names: { en: jaggery | gur | coconut sugar | gula melaka | gula jawa | gud | nolen gur | bellam, hi: गुड़ | गुळ | नोलेन गुड़, th: น้ำตาลปี๊บ | น้ำตาลมะพร้าว | น้ำตาลโตนด, vi: đường thốt nốt, id: gula aren | gula merah | gula jawa | aren, ms: gula melaka, zh: 椰糖, de: palmzucker, nl: palmsuiker, he: סוכר דקלים, cs: palmový cukr, pl: cukier palmowy, ru: пальмовый сахар }
 
 honey:
   usda: 169640

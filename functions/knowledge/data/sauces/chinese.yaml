@@ -178,7 +178,7 @@ szechuan sauce:
   defining: soy sauce 20, chili 8, water 35
   usual: doubanjiang 10, sugar 12, rice vinegar 6, wok aromatics 10, cornstarch 3, sesame oil 2, sichuan pepper 1
   occasional: oyster sauce, peanut
-  names: { en: sichuan sauce | szechwan sauce | schezwan sauce | schezwan | shezwan | schezuan | sezwan | schzwan | sejwan | schewan | hot garlic sauce | chilli garlic gravy | hot garlic, de: szechuansauce | szechuan art, nl: szechuansaus, hi: शेजवान | सेजवान | शेज़वान | सिचुआन | शेझवान | हॉट गार्लिक, cs: po sečuánsku | sečuánská omáčka | se-čuan | sečuán | sečuánský, pl: po seczuańsku | po syczuańsku, he: סצ'ואן, bg: по съчуански | съчуански, ru: по-сычуаньски, uk: по-сичуаньськи, ar: سيشوان, el: σάλτσα σετσουάν | σετσουάν }
+  names: { en: sichuan sauce | szechwan sauce | schezwan sauce | schezwan | shezwan | schezuan | sezwan | schzwan | sejwan | schewan | hot garlic sauce | chilli garlic gravy | hot garlic, de: szechuansauce | szechuan art, nl: szechuansaus, hi: शेजवान | सेजवान | शेज़वान | सिचुआन | शेझवान | हॉट गार्लिक | चिली गार्लिक सॉस | हुनान, cs: po sečuánsku | sečuánská omáčka | se-čuan | sečuán | sečuánský, pl: po seczuańsku | po syczuańsku, he: סצ'ואן, bg: по съчуански | съчуански, ru: по-сычуаньски, uk: по-сичуаньськи, ar: سيشوان, el: σάλτσα σετσουάν | σετσουάν }
 red oil dressing:
   role: sauce
   serving: 35
@@ -235,7 +235,7 @@ chinese black pepper sauce:
   defining: black pepper 4, soy sauce 15, water 45
   usual: oyster sauce 18, onion 10, sugar 5, cornstarch 3
   occasional: butter, worcestershire sauce
-  names: { id: saus lada hitam | saos lada hitam | blackpepper | saus blackpepper | lada hitam, zh: 黑椒 | 黑椒汁 | 黑椒酱, vi: sốt tiêu đen | xốt tiêu đen | sốt tiêu, ms: blackpepper | black pepper | sos lada hitam | masak lada hitam | sos black pepper | sos blackpepper | black paper | blackpaper | lada hitam, ru: черноперечный соус | соус чёрный перец, cs: omáčka z černého pepře, th: ซอสพริกไทยดำ }
+  names: { id: saus lada hitam | saos lada hitam | blackpepper | saus blackpepper | lada hitam, zh: 黑椒 | 黑椒汁 | 黑椒酱, vi: sốt tiêu đen | xốt tiêu đen | sốt tiêu, ms: blackpepper | black pepper | sos lada hitam | masak lada hitam | sos black pepper | sos blackpepper | black paper | blackpaper | lada hitam, ru: черноперечный соус | соус чёрный перец, cs: omáčka z černého pepře, th: ซอสพริกไทยดำ, hi: ब्लैक पेपर सॉस }
 sesame paste sauce:
   role: sauce
   serving: 40

@@ -77,7 +77,7 @@ tadka:
   defining: vegetable oil 72
   usual: mustard seed 9, curry leaf 5, dried chili 5, lentil 7
   occasional: asafoetida, ghee, sesame oil
-  names: { hi: तड़का | बघार | छौंक, en: tarka }
+  names: { hi: तड़का | बघार | छौंक | वघारी, en: tarka }
 pakora batter:
   role: starch
   serving: 60
@@ -149,7 +149,7 @@ indian pickle:
   defining: mango 55, salt 9
   usual: mustard oil 22, mustard seed 5, chili flakes 5, fenugreek 2
   occasional: lime, sesame oil, asafoetida
-  names: { en: achar | achaar | lime pickle | mango pickle | mixed pickle, hi: अचार | लोणचे | पिकल | आचार, ar: أجار }
+  names: { en: achar | achaar | lime pickle | mango pickle | mixed pickle | avakay | avakaya, hi: अचार | लोणचे | पिकल | आचार, ar: أجار }
 
 podi:
   role: seasoning
@@ -157,7 +157,7 @@ podi:
   defining: urad dal 5, dried chili 1
   usual: chana dal 4, sesame 2
   occasional: peanut, ghee, asafoetida
-  names: { en: gunpowder spice | milagai podi | karampodi | idli podi | gun powder | malgai podi }
+  names: { en: gunpowder spice | milagai podi | karampodi | idli podi | gun powder | malgai podi, hi: पोडी }
 
 kabiraji coating:
   role: topping
