@@ -56,3 +56,23 @@ describe('a lost title', () => {
     ['Starters > Xyzzy :: tomato, mozzarella, basil', '-gluten'],
   ]);
 });
+
+describe('words whose spaces or letters went astray', () => {
+  itFinds([
+    ['es: Ensalada de atúny tomate', 'fish'],
+    ['cs: Špenát svejcem', 'egg'],
+    ['it: Zucchine egamberi', 'shellfish'],
+    ['de: Xqzlachsqzx', 'fish'],
+    ['G R I L L E D  C O D', 'fish'],
+    ['de: L A C H S', 'fish'],
+    ['ru: Cыр на гриле', 'dairy'],
+    ['uk: Салат з горiхами', 'treeNuts'],
+    ['el: Tυρί σχάρας', 'dairy'],
+    ['es: Tomate con que so', 'dairy'],
+    ['ms: Sup ik an', 'fish'],
+  ]);
+
+  it('takes a food with a small word stuck to it only as a guess', () => {
+    assert.equal(factsOf('es: Ensalada de atúny tomate').understood, 'part');
+  });
+});

@@ -121,6 +121,21 @@ function asWhole(length, readPiece, rules) {
     : undefined;
 }
 
+const asGuess = (term) => createTerm(term, { corrected: true, unsure: true });
+
+/** The longest name of an allergen among some letters: the fish of "Uhrfischburger". */
+function allergenInside(key, lang, { terms }) {
+  const isAllergen = (entry) => entry.lang === lang && entry.meaning.allergens?.length > 0;
+  for (let length = key.length - 1; length > SOLID_PIECE; length--) {
+    for (let from = 0; from + length <= key.length; from++) {
+      const text = key.slice(from, from + length);
+      const entry = terms.get(text)?.find(isAllergen);
+      if (entry) return asGuess({ text, lang, meaning: entry.meaning });
+    }
+  }
+  return undefined;
+}
+
 /** The foods at a word's two ends, around an unknown term. */
 function byEnds(key, readPiece, counts) {
   function longestFood(pieceOf, most) {
@@ -144,6 +159,30 @@ function byEnds(key, readPiece, counts) {
 const countsInEnglish = ({ meaning, text }) =>
   meaning.generic || meaning.lineage.length === 1 || text.length > SOLID_PIECE + 1;
 
+/** A food with a small word stuck to it is only a guess: "atúny", "svejcem", "cannolodi". */
+function besideSmallWord(key, lang, { terms }, readPiece) {
+  const isSmall = (text) =>
+    terms.get(text)?.some((entry) => entry.lang === lang && SMALL_WORDS.has(entry.meaning.key));
+  for (let cut = 1; cut <= SHORTEST_SMALL_WORD && key.length - cut >= SOLID_PIECE; cut++) {
+    const { term } =
+      (isSmall(key.slice(0, cut)) && readPiece(cut, key.length)) ||
+      (isSmall(key.slice(-cut)) && readPiece(0, key.length - cut)) ||
+      {};
+    if (term?.lang === lang && isFood(term.meaning)) return [asGuess(term)];
+  }
+  return undefined;
+}
+
+/** What can be read of a word that does not split whole. */
+function inPart({ key }, lang, rules, index, readPiece) {
+  if (lang === 'en') return byEnds(key, readPiece, countsInEnglish);
+  if (rules === RUN_TOGETHER) return besideSmallWord(key, lang, index, readPiece);
+  const ends = byEnds(key, readPiece, () => true);
+  const terms = ends ?? [createTerm({ text: key })];
+  const inside = allergenInside(terms.find(({ unknown }) => unknown).text, lang, index);
+  return inside ? [...terms, inside] : ends;
+}
+
 /**
  * Splits a word such as "Paprikarahmsauce" into terms, in one language: { terms, whole }. In a
  * language that forms compounds, a known food at either end still counts when the rest is unknown.
@@ -156,7 +195,6 @@ export function splitCompound(token, lang, sources) {
   const joinUp = (terms) => terms.map((term, i) => createTerm(term, { joined: i > 0 }));
   const whole = asWhole(key.length, readPiece, rules);
   if (whole) return { whole: true, terms: joinUp(whole) };
-  if (rules === RUN_TOGETHER && lang !== 'en') return undefined;
-  const ends = byEnds(key, readPiece, lang === 'en' ? countsInEnglish : () => true);
-  return ends && { whole: false, terms: joinUp(ends) };
+  const some = inPart(token, lang, rules, sources.index, readPiece);
+  return some && { whole: false, terms: joinUp(some) };
 }

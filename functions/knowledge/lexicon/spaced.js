@@ -1,21 +1,12 @@
 import { isFood } from '../catalog/catalog.js';
 import { flatMap } from '../lists.js';
-import { accentsOf } from '../text/fold.js';
 import { cheapestPath } from './cheapest-path.js';
+import { createMender } from './fragments.js';
 import { COST } from './listed.js';
 import { createTerm } from './term.js';
 import { createWordReader } from './word.js';
 
 const LONGEST_TERM = 8;
-const MOST_FRAGMENTS = 4;
-const SHORTEST_MENDED = 5;
-const SHORTEST_MENDED_LOAN = 8;
-
-const isUnlisted = ({ cost }) => cost === COST.unknown;
-
-/** Vietnamese "tôm bơ" is two words, and not the English "tombo". */
-const isChanceLoan = ({ lang }, { text, key }) =>
-  lang === 'en' && key.length < SHORTEST_MENDED_LOAN && Boolean(accentsOf(text));
 
 /** A small word is no stray ending: Czech "steak s" is no "steaks", and "tourte au" no "tourteau". */
 const isSmallWord = ({ terms: [{ meaning, lang }] }, { langs }) =>
@@ -29,33 +20,7 @@ const placed = (terms, { quoted }, { hyphenated, possessive }) =>
 export function createSpacedReader(sources) {
   const { indexOf } = sources;
   const { readWord, readListed, lookUp } = createWordReader(sources);
-
-  /** Between two halves that mean nothing, a letter may be lost as well. */
-  function readMended(token, fragments, context) {
-    const { term } = readListed(token, context);
-    if (term || fragments.length > 2 || !fragments.every(isUnlisted)) return term;
-    const { terms } = readWord(token, context);
-    return terms.find(({ corrected, unsure }) => terms.length === 1 && corrected && !unsure);
-  }
-
-  /** The words that a camera broke into pieces, beginning at `from`: "sand w iches". */
-  function mendedFrom(from, tokens, words, context) {
-    const steps = [];
-    for (let to = from + 2; to <= Math.min(tokens.length, from + MOST_FRAGMENTS); to++) {
-      if (!words.slice(from, to).some(isUnlisted)) continue;
-      const joined = (field) =>
-        tokens
-          .slice(from, to)
-          .map((token) => token[field])
-          .join('');
-      const token = { text: joined('text'), key: joined('key'), script: tokens[from].script };
-      const term =
-        token.key.length >= SHORTEST_MENDED && readMended(token, words.slice(from, to), context);
-      if (!term || term.meaning.denies || isChanceLoan(term, token)) continue;
-      steps.push({ to, terms: [term], cost: COST.term + COST.misspelt + term.cost });
-    }
-    return steps;
-  }
+  const mendedFrom = createMender({ readWord, readListed, lookUp });
 
   /** "Pizz as" is listed as a title, and is also the plural of a dish. */
   function readPhrase(word, context) {
@@ -109,11 +74,10 @@ export function createSpacedReader(sources) {
     const whole = readAsOneFood(tokens, context);
     if (whole) return placed([whole], tokens[0], tokens.at(-1));
     const words = tokens.map((token) => readWord(token, context));
-    const mayBeBroken = words.some(isUnlisted);
     const steps = cheapestPath(tokens.length, (from) => [
       { to: from + 1, terms: words[from].terms, cost: words[from].cost },
       ...phrasesFrom(from, tokens, words, context),
-      ...(mayBeBroken ? mendedFrom(from, tokens, words, context) : []),
+      ...mendedFrom(from, tokens, words, context),
     ]);
     return flatMap(steps, ({ to, terms }, i) =>
       placed(terms, tokens[i > 0 ? steps[i - 1].to : 0], tokens[to - 1]),

@@ -1,5 +1,6 @@
 import { UNSPACED } from '../languages.js';
 import { fold, spell } from './fold.js';
+import { mend } from './mend.js';
 
 const run = (letters) => `[${letters}]+(?: [${letters}]+)*`;
 
@@ -35,32 +36,6 @@ const TYPES = PATTERNS.map(([type]) => type);
 const TOKEN = new RegExp(PATTERNS.map(([, pattern]) => `(${pattern})`).join('|'), 'gu');
 const PUNCTUATION = new Set(['question', 'stop', 'comma', 'slash', 'plus', 'open', 'close']);
 const SYMBOL_WORDS = { '&': 'and', '%': 'percent' };
-
-const DOTTED_INITIALS = /(?<![\p{L}.])[a-z](?:\.[a-z]){2,}(?!\p{L})\.?/gu;
-const SPACED_HYPHEN = /(?<=(?<![\p{L}'])[a-z]) - (?=[a-z])/gu;
-const DIGIT_IN_WORD =
-  /(?<=[a-z])[015](?=[a-z]{2})(?!oz|lb|pc|kg|ml|cl|cm)|(?<![\d.,])0(?=[a-z]{4})/g;
-const LETTER_OF_DIGIT = { 0: 'o', 1: 'l', 5: 's' };
-
-/** Thai marks a repeated or shortened word, and has vowels that look right when typed wrongly. */
-const THAI_MENDS = [
-  [/ ?(?:ฯลฯ|[ๆฯ])+ ?/g, ' '],
-  [/เเ/g, 'แ'],
-  [/\u0e4d(า?)([\u0e48-\u0e4b])/g, '$2\u0e4d$1'],
-  [/([\u0e48-\u0e4b])([\u0e31\u0e34-\u0e39])/g, '$2$1'],
-  [/(\p{M})\1+|([ก-ฮา])\2{2,}/gu, '$1$2'],
-];
-const THAI = /\p{sc=Thai}/u;
-
-const mendThai = (spelled) =>
-  THAI.test(spelled) ? THAI_MENDS.reduce((text, pair) => text.replace(...pair), spelled) : spelled;
-
-/** Makes one word of "B.L.T.", "T - bone" and "0nion". */
-const mend = (spelled) =>
-  mendThai(spelled)
-    .replace(DOTTED_INITIALS, (initials) => initials.replaceAll('.', ''))
-    .replace(SPACED_HYPHEN, '-')
-    .replace(DIGIT_IN_WORD, (digit) => LETTER_OF_DIGIT[digit]);
 
 function numberOf(text) {
   const [above, below = 1] = text.split(/[/⁄]/);
