@@ -50,7 +50,7 @@ dishes:
     defining: burger bun 95
     usual: ground beef 125, american cheese 25, pickle 12, onion 14, ketchup 16, butter 5
     occasional: burger sauce
-    names: { en: slider | mini burgers | slyders, he: סליידרים | מיני בורגר | סליידרס, ko: 슬라이더, ja: スライダー, zh: 迷你堡, ar: سلايدر | سلايدرز }
+    names: { en: slider | mini burgers | slyders, he: סליידרים | מיני בורגר | סליידרס, ko: 슬라이더, ja: スライダー, zh: 迷你堡, ar: سلايدر | سلايدرز, ru: слайдеры, uk: слайдери }
 
   patty melt:
     course: main

@@ -691,7 +691,7 @@ dishes:
     defining: wheat flour 36
     usual: sugar 16, lard 12, egg 10, yogurt 9
     occasional: walnut
-    names: { bg: маслени бисквити | масленки | дребни сладки | домашни сладки }
+    names: { bg: маслени бисквити | масленки | дребни сладки | домашни сладки | курабии }
 
   ribnik:
     course: main

@@ -163,7 +163,7 @@ dishes:
     defining: cabbage 150
     usual: ground meat 130, rice 65, onion 25, tomato sauce 85, vegetable oil 11, salt 1.5
     occasional: egg, wheat flour, sour cream, breadcrumbs
-    names: { en: stuffed cabbage | golabki | golubtsy | holubtsi, fr: chou farci, de: kohlroulade | krautwickel, sv: kåldolmar | kåldolme, pl: gołąbki | gołąbek, cs: plněné zelné listy, ru: голубцы | ленивые голубцы, uk: голубці | ліниві голубці, bg: зелеви сарми | сарми | сарма | зелеви сармички, el: λαχανοντολμάδες, ja: ロールキャベツ, it: involtini di verza, pt: charuto de repolho | charutinho de repolho | charuto | malfuf, he: כרוב ממולא, tr: lahana sarması, ar: محشي كرنب | ملفوف محشي | محشي ملفوف }
+    names: { en: stuffed cabbage | golabki | golubtsy | holubtsi, fr: chou farci, de: kohlroulade | krautwickel, sv: kåldolmar | kåldolme, pl: gołąbki | gołąbek, cs: plněné zelné listy, ru: голубцы | ленивые голубцы, uk: голубці | ліниві голубці, bg: зелеви сарми | сарми | сарма | зелеви сармички, el: λαχανοντολμάδες | σαρμάς, ja: ロールキャベツ, it: involtini di verza, pt: charuto de repolho | charutinho de repolho | charuto | malfuf, he: כרוב ממולא, tr: lahana sarması, ar: محشي كرنب | ملفوف محشي | محشي ملفوف }
 
   grünkohl mit pinkel:
     course: main

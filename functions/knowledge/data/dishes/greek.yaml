@@ -60,7 +60,7 @@ dishes:
     defining: filo pastry 65, feta 68
     usual: egg 24, butter 17, milk 16
     occasional: sesame
-    names: { en: tyropita, el: τυρόπιτα | τυροπιτάκια, he: טירופיטה, de: tiropitakia }
+    names: { en: tyropita, el: τυρόπιτα | τυροπιτάκια | τυροπιτάρι, he: טירופיטה, de: tiropitakia }
 
   saganaki:
     course: starter
@@ -187,7 +187,7 @@ dishes:
     defining: zucchini 115, potato 125, eggplant 90
     usual: tomato 90, onion 42, olive oil 34, salt 3
     occasional: feta
-    names: { el: μπριάμ | τουρλού }
+    names: { el: μπριάμ | τουρλού | σουφικό | συμπεθεριό }
 
   fasolakia:
     course: main
@@ -230,7 +230,7 @@ dishes:
     defining: lamb 230
     usual: potato 170, bell pepper 36, olive oil 17, lemon juice 12, kefalotyri 24, garlic 5
     occasional: mustard
-    names: { el: κλέφτικο, he: קלפטיקו }
+    names: { el: κλέφτικο | γκιούλμπασι, he: קלפטיקו }
 
   stifado:
     course: main
@@ -391,7 +391,7 @@ dishes:
     english: custard filo pie in syrup
     defining: filo pastry 32, milk 90, semolina 13
     usual: egg 20, butter 15, syrup 48
-    names: { el: γαλακτομπούρεκο, tr: laz böreği }
+    names: { el: γαλακτομπούρεκο | γαλατομπούρεκο, tr: laz böreği }
 
   bougatsa:
     course: dessert
@@ -435,7 +435,7 @@ dishes:
     english: honey and walnut biscuits
     defining: wheat flour 34, honey 17
     usual: olive oil 14, sugar 10, walnut 7, orange juice 8
-    names: { el: μελομακάρονα }
+    names: { el: μελομακάρονα | φοινίκια }
 
   kourabiedes:
     course: dessert
@@ -460,7 +460,7 @@ dishes:
     defining: wheat flour 42, ricotta 55
     usual: olive oil 13, water 16, egg 8, salt 1
     occasional: honey, sesame
-    names: { el: καλιτσούνια | σφακιανή πίτα | σαρικόπιτα | λυχναράκια | σφακιανή }
+    names: { el: καλιτσούνια | σφακιανή πίτα | σαρικόπιτα | λυχναράκια | σφακιανή | μελιτίνια | ραφιόλια | καλτσούνια }
 
   tirokroketes:
     course: starter
@@ -559,7 +559,7 @@ dishes:
     defining: wheat flour 42, yogurt 40
     usual: water 230, butter 9, feta 20, salt 1
     occasional: egg
-    names: { el: τραχανάς | τραχανόσουπα | ξινόχοντρος }
+    names: { el: τραχανάς | τραχανόσουπα | ξινόχοντρος, bg: трахана }
 
   pastitsada:
     course: main
@@ -629,7 +629,7 @@ dishes:
     english: tomato and onion flatbread
     defining: pizza dough 110, tomato 55
     usual: onion 30, olive oil 16
-    names: { el: λαδένια }
+    names: { el: λαδένια | λαδόπιτα }
 
   chaniotiko boureki:
     course: main
@@ -788,3 +788,29 @@ dishes:
     usual: feta 30, egg 20, olive oil 15, onion 12
     occasional: sesame
     names: { el: πατατόπιτα }
+
+  fish spetsiota:
+    course: main
+    method: baked
+    main: white fish
+    english: fish baked with tomato and breadcrumbs
+    defining: white fish 200, tomato sauce 90
+    usual: breadcrumbs 14, olive oil 22, white wine 15, garlic 4, salt 1
+    names: { el: σπετσιώτα | αλά σπετσιώτα }
+
+  karioka:
+    course: dessert
+    english: chocolate and walnut slice
+    defining: dark chocolate 30, walnut 14
+    usual: sponge 15, cream 10
+    names: { el: καριόκα }
+
+  roxakia:
+    course: dessert
+    method: baked
+    pieces: 3
+    english: cocoa swirl pastries in syrup
+    defining: wheat flour 45, syrup 40
+    usual: milk 18, vegetable oil 15, egg 6, cocoa 3
+    occasional: almond, walnut
+    names: { el: ροξάκια }

@@ -38,7 +38,7 @@ dishes:
     generic: true
     usual: beef 150, potato 100, carrot 50, onion 40, vegetable stock 150, tomato paste 12, vegetable oil 15, wheat flour 8, salt 1
     occasional: red wine, butter, worcestershire sauce, soup base
-    names: { en: ragout | fricot | istoo | ishtoo, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado | cozidão | mojica, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма, uk: рагу | печеня | душенина | потравка | потрава, bg: манджа | задушено месо | друсан кебап, el: γιαχνί | στάμνας, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام | كباب حلة | طبيخ | تورلي | عقدة | كمونية | منزلة, he: נזיד | תבשיל | סופריטו, hi: स्टू | इश्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
+    names: { en: ragout | fricot | istoo | ishtoo, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado | cozidão | mojica, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма | бугляма | кчуч | сабза-говурма, uk: рагу | печеня | душенина | потравка | потрава, bg: манджа | задушено месо | друсан кебап, el: γιαχνί | στάμνας | τας κεμπάπ, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام | كباب حلة | طبيخ | تورلي | عقدة | كمونية | منزلة, he: נזיד | תבשיל | סופריטו, hi: स्टू | इश्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
 
   sandwich:
     course: main
@@ -170,7 +170,7 @@ dishes:
     generic: true
     defining: shortcrust pastry 115
     usual: egg 6, butter 8, wheat flour 6, milk 40
-    names: { es: pay, fr: tourte, it: torta salata, de: pastete, pt: empadão | torta salgada, nl: pastei | hartige taart | kiptaart, sv: paj, pl: placek, cs: slaný koláč, ru: пирог | бэлиш | балиш | зур бэлиш | фыдджин | фыджин, uk: пиріг, bg: пай, el: πιτάκι | κασιόπιτα | περέκ, tr: turta | nokul, ar: فطيرة, he: פאי, hi: पाई, th: พาย, vi: bánh pie, id: pai, ms: pai, zh: 派 | 批, ja: パイ, ko: 파이 }
+    names: { es: pay, fr: tourte, it: torta salata, de: pastete, pt: empadão | torta salgada, nl: pastei | hartige taart | kiptaart, sv: paj, pl: placek, cs: slaný koláč, ru: пирог | бэлиш | балиш | зур бэлиш | фыдджин | фыджин, uk: пиріг, bg: пай, el: πιτάκι | κασιόπιτα | περέκ | κιμαδόπιτα, tr: turta | nokul, ar: فطيرة, he: פאי, hi: पाई, th: พาย, vi: bánh pie, id: pai, ms: pai, zh: 派 | 批, ja: パイ, ko: 파이 }
 
   casserole:
     course: main
@@ -207,7 +207,7 @@ dishes:
     generic: true
     usual: ground meat 160, breadcrumbs 16, egg 15, onion 20, milk 12, vegetable oil 12, tomato sauce 70, salt 1
     occasional: parmesan, soy protein, mustard
-    names: { en: meatball | frikkadel, es: albóndigas | figatell | figatells | mandonguilles | albondigón, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne | polpeta, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle | kycklingbullar | lammbullar | älgbullar | viltbullar, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы | польпетте | польпете, uk: тефтелі | фрикадельки, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم | ميت بول | ميت بولز | كويرات, he: קציצות | קציצה | כדורי בשר | פולפטה | פולפטי | מיטבולס, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子 | 肉だんご, ko: 미트볼 | 완자 }
+    names: { en: meatball | frikkadel, es: albóndigas | figatell | figatells | mandonguilles | albondigón, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne | polpeta, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle | kycklingbullar | lammbullar | älgbullar | viltbullar, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы | польпетте | польпете | абхазура, uk: тефтелі | фрикадельки | тюфтельки | тюфтелі | мітболи, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم | ميت بول | ميت بولز | كويرات, he: קציצות | קציצה | כדורי בשר | פולפטה | פולפטי | מיטבולס, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子 | 肉だんご, ko: 미트볼 | 완자 }
 
   croquette:
     course: starter
@@ -228,7 +228,7 @@ dishes:
     defining: batter 70
     usual: vegetable 90, vegetable oil 20
     occasional: cheese
-    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos | bunyol | bunyols, fr: beignet salé | fritot, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky | květákové placky | cuketové placky | zeleninové placky | brokolicové placky | kapustové placky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα | πιταρούδια | φαβοκεφτές, ar: فطائر مقلية, he: לביבה | לביבות | עירוק | ערוק | פריטר | קציצות ירק | קציצות פראסה | קציצות כרישה, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
+    names: { en: frittelle | beignet salé | pattie cake, es: buñuelo | tortillita | buñuelos | huevos tontos | repápalos | bunyol | bunyols, fr: beignet salé | fritot, it: frittella | frittelle, de: puffer | küchle | kücherl | küchlein, pt: bolinho, nl: beignet, sv: friterad plätt | fritters | fritter, pl: placki, cs: placičky | květákové placky | cuketové placky | zeleninové placky | brokolicové placky | kapustové placky, ru: оладушки, uk: оладки, bg: бухтички, el: τηγανίτα | πιταρούδια | φαβοκεφτές | χορτοκεφτέδες, ar: فطائر مقلية, he: לביבה | לביבות | עירוק | ערוק | פריטר | קציצות ירק | קציצות פראסה | קציצות כרישה, hi: फ्रिटर, vi: bánh chiên, ja: フリッター | フリット, ko: 프리터 }
 
   dumpling:
     course: starter
@@ -291,7 +291,7 @@ dishes:
     generic: true
     usual: beef tenderloin 90, olive oil 15, parmesan 15, arugula 20, lemon juice 6
     occasional: pine nut, mayonnaise, caper
-    names: { ru: карпаччо, uk: карпачо, bg: карпачо, el: καρπάτσιο, ar: كارباتشيو, he: קרפצ'יו | קרודו, ja: カルパッチョ, ko: 카르파초, tr: karpaçyo, th: คาร์ปาชโช | คาปาชโช }
+    names: { ru: карпаччо, uk: карпачо, bg: карпачо, el: καρπάτσιο, ar: كارباتشيو, he: קרפצ'יו | קרודו, ja: カルパッチョ, ko: 카르파초, tr: karpaçyo, th: คาร์ปาชโช | คาปาชโช, cs: karpáčo }
 
   pâté:
     course: starter
@@ -339,7 +339,7 @@ dishes:
     defining: egg 44
     usual: vegetable oil 4
     occasional: butter, soybean oil
-    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard | kai dao | khai dao | kai dow, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla | a lo pobre, fr: œuf au plat | à cheval, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei | ochsenauge | stierenauge, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья | глазок, uk: яєчня | яєшня | оката | оката яєчня | глазунья, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין | ביציה, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng | telur goreng sarang, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
+    names: { en: sunny side up | eggs over easy | over easy | over medium | over hard | kai dao | khai dao | kai dow, es: huevo frito | huevo estrellado | a lo pobre con huevo | a caballo | con puntilla | a lo pobre, fr: œuf au plat | à cheval, it: uovo al tegamino | alla bismarck | uovo all'occhio di bue | occhio di bue, de: spiegelei | ochsenauge | stierenauge, pt: ovo frito | ovo estrelado | a cavalo, nl: spiegelei | gebakken ei, sv: stekt ägg, pl: jajko sadzone | sadzone, cs: volské oko | sázené vejce | volským okem | volská oka | sázeným vejcem, ru: яичница | глазунья | глазок, uk: яєчня | яєшня | оката | оката яєчня | глазунья, bg: яйца на очи, el: αυγά μάτια, he: ביצת עין | ביצי עין | ביציה, ja: 目玉焼き | 目玉焼 | 目玉, vi: ốp la | trứng ốp la | ốpla | opla | ốp lếp, id: telur ceplok | telor ceplok | ceplok | mata sapi | telur mata sapi | telor mata sapi, ms: telur mata | telur mata kerbau | telur goreng | telur goreng sarang, ko: 계란후라이 | 계란프라이 | 달걀프라이 | 달걀후라이 | 후라이 | 써니사이드업, tr: sahanda yumurta | göz yumurta, ar: بيض عيون | بيض مقلي, hi: हाफ फ्राई, th: ไข่ดาว, zh: 太阳蛋 }
 
   french fries:
     course: side
@@ -491,7 +491,7 @@ dishes:
     method: boiled
     defining: chicken stock 270, chicken 45
     usual: egg noodles 45, carrot 25, celery 15, onion 15, salt 1
-    names: { en: chicken noodle soup | chicken noodle, es: sopa de pollo | sopa de fideos, fr: soupe de poulet, de: hühnersuppe, nl: kippensoep, sv: kycklingsoppa, cs: kuřecí polévka | slepičí vývar | slepičí polévka | kuřecí vývar s nudlemi | kuřecí vývar s masem, ru: куриный суп | суп-лапша | куриная лапша, uk: курячий суп | левеш | росіл, he: מרק עוף, tr: tavuk suyu çorba | tavuk çorbası | şehriye çorbası | tavuk suyuna çorba, ar: شوربة دجاج | شوربة لسان عصفور, it: brodo di gallina }
+    names: { en: chicken noodle soup | chicken noodle, es: sopa de pollo | sopa de fideos, fr: soupe de poulet, de: hühnersuppe, nl: kippensoep, sv: kycklingsoppa, cs: kuřecí polévka | slepičí vývar | slepičí polévka | kuřecí vývar s nudlemi | kuřecí vývar s masem, ru: куриный суп | суп-лапша | куриная лапша | токмач, uk: курячий суп | левеш | росіл, he: מרק עוף, tr: tavuk suyu çorba | tavuk çorbası | şehriye çorbası | tavuk suyuna çorba, ar: شوربة دجاج | شوربة لسان عصفور, it: brodo di gallina }
 
   vegetable soup:
     course: soup

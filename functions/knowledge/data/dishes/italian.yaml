@@ -657,7 +657,7 @@ dishes:
     generic: true
     defining: potato 185
     usual: wheat flour 58, egg 16, butter 14, parmesan 12
-    names: { es: ñoquis, it: gnocchi di patate | gnocchetti | chicche | chicche di patate | gnocco | topini, pt: nhoque | inhoque, cs: noky, ru: ньокки, uk: ньокі, bg: ньоки, el: νιόκι, ar: نيوكي, he: ניוקי, zh: 意式土豆团子, ja: ニョッキ, ko: 뇨끼, th: ญ็อกกี, de: gnocchipfanne | gnocci, tr: niyokki, hi: न्योकी }
+    names: { es: ñoquis, it: gnocchi di patate | gnocchetti | chicche | chicche di patate | gnocco | topini, pt: nhoque | inhoque, cs: noky | nočky, ru: ньокки, uk: ньокі, bg: ньоки, el: νιόκι, ar: نيوكي, he: ניוקי, zh: 意式土豆团子, ja: ニョッキ, ko: 뇨끼, th: ญ็อกกี, de: gnocchipfanne | gnocci, tr: niyokki, hi: न्योकी }
 
   gnocchi alla sorrentina:
     like: gnocchi
@@ -724,7 +724,7 @@ dishes:
     defining: cornmeal 45
     usual: water 165, butter 9, salt 1
     occasional: parmesan
-    names: { ru: полента, ja: ポレンタ, uk: мамалига | токан, it: polentina, ar: بولينتا, he: פולנטה, de: maisbrei | sterz | riebel | maisgrieß-brei | maisgrütze, pt: angu, ko: 폴렌타, zh: 波伦塔, bg: полента, el: πολέντα }
+    names: { ru: полента | гоми, ja: ポレンタ, uk: мамалига | токан, it: polentina, ar: بولينتا, he: פולנטה, de: maisbrei | sterz | riebel | maisgrieß-brei | maisgrütze, pt: angu, ko: 폴렌타, zh: 波伦塔, bg: полента, el: πολέντα }
 
   pizza margherita:
     like: pizza
@@ -1027,7 +1027,7 @@ dishes:
     course: dessert
     defining: cream 105
     usual: milk 25, sugar 18, gelatin 2, berry sauce 28
-    names: { es: panacota, it: pannacotta, ru: панна-котта | панакота, uk: панакота, bg: панакота, el: πανακότα, ar: بانا كوتا, he: פנקוטה | פנה קוטה, th: พานาคอตต้า | พันนาคอตตา | พานาคอตตา, zh: 意式奶冻, ja: パンナコッタ, ko: 판나코타, tr: panakota }
+    names: { es: panacota, it: pannacotta, ru: панна-котта | панакота | пана котта | бланманже, uk: панакота | пана котта, bg: панакота, el: πανακότα, ar: بانا كوتا, he: פנקוטה | פנה קוטה, th: พานาคอตต้า | พันนาคอตตา | พานาคอตตา, zh: 意式奶冻, ja: パンナコッタ, ko: 판나코타, tr: panakota }
 
   cannoli:
     course: dessert

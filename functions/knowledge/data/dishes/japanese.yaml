@@ -503,7 +503,7 @@ dishes:
     defining: dumpling wrapper 50
     usual: ground pork 55, cabbage 45, garlic chives 8, garlic 2, soy sauce 10, sesame oil 3, vegetable oil 7
     occasional: oyster sauce, egg, chicken
-    names: { en: gyouza | gyosa, it: ravioli giapponesi, pt: guioza | guiosa, ru: гёдза | гедза, uk: гьоза, he: גיוזה, th: เกี๊ยวซ่า, zh: 日式煎饺, ja: 餃子 | ぎょうざ | ギョーザ | ギョウザ | 焼き餃子 | 焼餃子 | 羽根つき餃子 | 羽根付き餃子, ko: 교자 | 야끼만두 | 야키만두 | 야끼교자, bg: гьоза, el: γκιόζα, ar: جيوزا, hi: ग्योज़ा }
+    names: { en: gyouza | gyosa, it: ravioli giapponesi, pt: guioza | guiosa, ru: гёдза | гедза, uk: гьоза | гьодза, he: גיוזה, th: เกี๊ยวซ่า, zh: 日式煎饺, ja: 餃子 | ぎょうざ | ギョーザ | ギョウザ | 焼き餃子 | 焼餃子 | 羽根つき餃子 | 羽根付き餃子, ko: 교자 | 야끼만두 | 야키만두 | 야끼교자, bg: гьоза, el: γκιόζα, ar: جيوزا, hi: ग्योज़ा }
   okonomiyaki:
     course: main
     method: pan-fried

@@ -315,7 +315,7 @@ dishes:
     english: stewed fruit drink
     defining: fruit 55
     usual: water 220, sugar 20
-    names: { ru: компот | взвар, uk: узвар | компот, bg: компот, tr: komposto | hoşaf | şerbet | şıra, pl: kompot, he: קומפוט | לפתן, ar: خشاف }
+    names: { ru: компот | взвар, uk: узвар | компот, bg: компот, tr: komposto | hoşaf | şerbet | şıra, pl: kompot, he: קומפוט | לפתן, ar: خشاف, el: κομπόστα }
 
   czernina:
     course: soup

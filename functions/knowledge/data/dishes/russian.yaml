@@ -177,7 +177,7 @@ dishes:
     english: buckwheat with mushrooms
     defining: buckwheat 170, mushroom 52
     usual: onion 22, butter 11, salt 1.5
-    names: { ru: гречка с грибами | гречневая каша | гречка по-купечески }
+    names: { ru: гречка с грибами | гречневая каша | гречка по-купечески | гречотто, uk: гречото }
 
   fried potatoes with mushrooms:
     course: main
@@ -201,7 +201,7 @@ dishes:
     defining: white fish 115
     usual: black pepper 0.5, salt 0.5
     occasional: soy sauce
-    names: { ru: строганина | сугудай }
+    names: { ru: строганина | сугудай | индигирка | расколотка }
 
   blini with caviar:
     course: starter
@@ -219,7 +219,7 @@ dishes:
     defining: sweet yeast dough 95
     usual: cabbage 45, egg 14, onion 13, vegetable oil 6
     occasional: ground meat
-    names: { en: piroshki, sv: pirog, ru: пирожок | пирожки | посикунчики, uk: пиріжок | пиріжки | книш | книші, bg: пирожка, el: πιροσκί, ja: ピロシキ, pl: pasztecik | paszteciki | kapuśniaczki, fr: pirojki, he: פירושקי | פירוז'קי }
+    names: { en: piroshki, sv: pirog, ru: пирожок | пирожки | посикунчики | вак-балиш | вак-бэлиш, uk: пиріжок | пиріжки | книш | книші, bg: пирожка, el: πιροσκί, ja: ピロシキ, pl: pasztecik | paszteciki | kapuśniaczki, fr: pirojki, he: פירושקי | פירוז'קי }
 
   kulebyaka:
     course: main
@@ -237,7 +237,7 @@ dishes:
     defining: wheat flour 58
     usual: ground meat 58, water 32, onion 22, vegetable oil 22, salt 1
     occasional: egg
-    names: { ru: чебурек | чебуреки, uk: чебурек | янтик, he: צ'בורק | צ'בורקי }
+    names: { ru: чебурек | чебуреки | янтык | хушуур, uk: чебурек | янтик, he: צ'בורק | צ'בורקי }
 
   belyash:
     course: snack
@@ -247,7 +247,7 @@ dishes:
     usual: onion 17, vegetable oil 15, milk 10
     occasional: egg
     main: ground meat
-    names: { ru: беляш | беляши }
+    names: { ru: беляш | беляши | перемяч }
 
   syrniki:
     course: dessert

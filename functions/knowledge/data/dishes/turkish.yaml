@@ -9,7 +9,7 @@ dishes:
     main: beef
     usual: beef 140, flatbread 120, lettuce 30, tomato 35, onion 22, garlic yogurt 45, beef tallow 12, masala spices 3
     occasional: mayonnaise, sesame, soy protein, egg, mustard, celery, lamb
-    names: { en: doner | donner | donner kebab | doner kebap | donair, es: döner, fr: döner | grec frites | sandwich grec, it: döner, de: döner | döner kebab | döner kebap | dönertasche | drehspieß, nl: broodje döner | döner, sv: döner, pl: döner, cs: döner, ru: донер | дёнер, bg: дюнер, el: ντονέρ, tr: döner | et döner | döner kebap | ekmek arası döner | yaprak döner, ar: دونر, zh: 土耳其烤肉, ja: ドネルケバブ, vi: bánh mì thổ nhĩ kỳ | bánh mì tam giác, uk: донер, he: דונר }
+    names: { en: doner | donner | donner kebab | doner kebap | donair, es: döner, fr: döner | grec frites | sandwich grec, it: döner, de: döner | döner kebab | döner kebap | dönertasche | drehspieß, nl: broodje döner | döner, sv: döner, pl: döner, cs: döner, ru: донер | дёнер, bg: дюнер, el: ντονέρ, tr: döner | et döner | döner kebap | ekmek arası döner | yaprak döner, ar: دونر, zh: 土耳其烤肉, ja: ドネルケバブ, vi: bánh mì thổ nhĩ kỳ | bánh mì tam giác, uk: донер | дьонер, he: דונר }
   doner plate:
     like: doner kebab
     usual: beef 190, flatbread 40, french fries 140
@@ -225,7 +225,7 @@ dishes:
     defining: dumpling wrapper 130, ground beef 65, garlic yogurt 130
     usual: egg 14, onion 22, butter 16, tomato paste 7
     main: ground beef
-    names: { en: manti, tr: mantı | kayseri mantısı | hıngel | yüksük çorbası | haluj | tatar böreği | piruhi | kulak çorbası, ar: يغمش | فرموزا }
+    names: { en: manti, tr: mantı | kayseri mantısı | hıngel | yüksük çorbası | haluj | tatar böreği | piruhi | kulak çorbası, ar: يغمش | فرموزا, el: μαντί }
   simit:
     course: snack
     method: baked
@@ -333,7 +333,7 @@ dishes:
     defining: vine leaves 32, rice 100
     usual: onion 28, olive oil 15, lemon juice 7, dill 2, salt 1.5
     occasional: pine nut, raisin, ground lamb, yogurt
-    names: { en: stuffed vine leaves | stuffed grape leaves | warak enab | yalanji | dolmas | warak inab | dolmeh | yabrak, es: hojas de parra rellenas, fr: feuilles de vigne farcies, de: gefüllte weinblätter, pt: charuto de folha de uva | charutinho, bg: лозови сарми | лозови сармички | сармички, tr: yaprak sarma | yaprak sarması | sarma | dolma | lahana sarma | yalancı dolma, ar: ورق عنب | يالنجي | دولمة | يبرق | ورق دوالي | دوالي | ورق بزيت | ضولمة, he: עלי גפן ממולאים | עלי גפן | דולמה | דולמדס | יפרח | יברק, ja: ドルマ, el: ντολμαδάκια | κουπέπια | γιαλαντζί | γιαπράκια | σαρμαδάκια, ru: долмадес }
+    names: { en: stuffed vine leaves | stuffed grape leaves | warak enab | yalanji | dolmas | warak inab | dolmeh | yabrak, es: hojas de parra rellenas, fr: feuilles de vigne farcies, de: gefüllte weinblätter, pt: charuto de folha de uva | charutinho, bg: лозови сарми | лозови сармички | сармички, tr: yaprak sarma | yaprak sarması | sarma | dolma | lahana sarma | yalancı dolma, ar: ورق عنب | يالنجي | دولمة | يبرق | ورق دوالي | دوالي | ورق بزيت | ضولمة, he: עלי גפן ממולאים | עלי גפן | דולמה | דולמדס | יפרח | יברק, ja: ドルマ, el: ντολμαδάκια | κουπέπια | γιαλαντζί | γιαπράκια | σαρμαδάκια | ντολμάς, ru: долмадес }
   biber dolmasi:
     course: main
     method: stewed
@@ -389,7 +389,7 @@ dishes:
     defining: rice 190
     usual: onion 18, butter 9, chicken stock 25, salt 1.3
     occasional: orzo, almond
-    names: { en: rice pilaf | pilaff | pilaf rice, es: arroz pilaf, fr: riz pilaf, it: riso pilaf, de: pilaw | pilav, pl: pilaw, bg: пилаф, el: πιλάφι | γαμοπίλαφο, ja: ピラフ, ko: 필라프 | 필래프, ar: بيلاف, ru: пилав, cs: pilaf, he: פילאף }
+    names: { en: rice pilaf | pilaff | pilaf rice, es: arroz pilaf, fr: riz pilaf, it: riso pilaf, de: pilaw | pilav, pl: pilaw, bg: пилаф, el: πιλάφι | γαμοπίλαφο | ατζέμ πιλάφι, ja: ピラフ, ko: 필라프 | 필래프, ar: بيلاف, ru: пилав, cs: pilaf, he: פילאף }
   bulgur pilaf:
     course: side
     method: steamed
@@ -525,7 +525,7 @@ dishes:
     defining: filo pastry 36, pistachio 14, sugar 30
     usual: walnut 12, butter 18, water 10
     occasional: honey, almond, cashew, egg, peanut
-    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava | belewa, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά | γιαννιώτικο, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı | burma | burma tatlısı | saray sarması | fıstıklı dürüm | dürüm tatlısı | sarı burma | sarığı burma | özel kare | dolama | ceviz sarma | gelin bohçası | havuç dilim, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر | سوار الست | برمة | بورمة | جلاش حلو | أساور, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바, hi: बकलावा }
+    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava | belewa, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά | γιαννιώτικο | κοπεγχάγη, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı | burma | burma tatlısı | saray sarması | fıstıklı dürüm | dürüm tatlısı | sarı burma | sarığı burma | özel kare | dolama | ceviz sarma | gelin bohçası | havuç dilim, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر | سوار الست | برمة | بورمة | جلاش حلو | أساور, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바, hi: बकलावा }
   kunefe:
     course: dessert
     method: baked
@@ -588,7 +588,7 @@ dishes:
     defining: wheat flour 32, sugar 38
     usual: egg 20, vegetable oil 15, water 32
     occasional: butter
-    names: { bg: толумба | толумбички | тулумбички | тулумба, tr: tulumba | lokma | halka tatlısı | halka tatlı | zülbiye | saray lokması }
+    names: { bg: толумба | толумбички | тулумбички | тулумба, tr: tulumba | lokma | halka tatlısı | halka tatlı | zülbiye | saray lokması, el: τουλούμπα }
   sekerpare:
     course: dessert
     method: baked

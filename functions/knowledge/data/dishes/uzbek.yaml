@@ -46,13 +46,13 @@ dishes:
     defining: lamb 80, water 280
     usual: potato 70, carrot 40, onion 28, bell pepper 22, salt 2.6
     occasional: chickpea
-    names: { en: shorpo, ru: шурпа | шорпа | сорпа, uk: шурпа }
+    names: { en: shorpo, ru: шурпа | шорпа | сорпа | бухлер, uk: шурпа }
   mastava:
     like: shurpa
     english: rice and lamb soup
     defining: rice 60
     usual: sour cream 16, lamb 55
-    names: { ru: мастава }
+    names: { ru: мастава | машхурда }
   chuchvara:
     course: soup
     method: boiled
@@ -93,7 +93,7 @@ dishes:
     english: marinated grilled meat skewers
     usual: pork neck 200, onion 45, vinegar 7, vegetable oil 7, salt 2.6
     occasional: kefir, mayonnaise, lavash
-    names: { en: shashlyk | shaslik, de: schaschlik, nl: sjasliek | shaslick | sjaslik, pl: szaszłyk, cs: šašlik, ru: шашлык, uk: шашлик, bg: шашлик, he: שישליק, ko: 샤슬릭, fr: chachlik }
+    names: { en: shashlyk | shaslik, de: schaschlik, nl: sjasliek | shaslick | sjaslik, pl: szaszłyk, cs: šašlik, ru: шашлык | кабоб, uk: шашлик, bg: шашлик, he: שישליק, ko: 샤슬릭, fr: chachlik }
   lula kebab:
     course: main
     method: grilled

@@ -191,7 +191,7 @@ worcestershire sauce:
   tags: [fish, sugar]
   role: seasoning
   serving: 6
-  names: { en: worcestershire | worcester sauce | lea and perrins | salsa inglesa | worchestershire | worcestshire | lea perrins, es: salsa inglesa | salsa perrins, fr: sauce worcestershire | sauce anglaise, it: salsa worcester, de: worcestersauce | worcestersoße, pt: molho inglês, nl: worcestersaus, sv: worcestersås, pl: sos worcester, cs: worcester, ru: вустерский соус | ворчестер, uk: вустерський соус, bg: уорчестър сос | уорчестър, el: σάλτσα γούστερ, tr: worcestershire sosu, ar: صلصة ورشستر, he: רוטב ווסטר | ווסטרשייר | ווסטר, hi: वूस्टरशायर सॉस, th: วูสเตอร์ซอส | ซอสเปรี้ยว, vi: sốt worcestershire, id: kecap inggris | saus inggris, ms: sos worcestershire, zh: 喼汁 | 辣酱油 | 伍斯特酱, ja: ウスターソース, ko: 우스터소스 }
+  names: { en: worcestershire | worcester sauce | lea and perrins | salsa inglesa | worchestershire | worcestshire | lea perrins, es: salsa inglesa | salsa perrins, fr: sauce worcestershire | sauce anglaise, it: salsa worcester, de: worcestersauce | worcestersoße, pt: molho inglês, nl: worcestersaus, sv: worcestersås, pl: sos worcester, cs: worcester, ru: вустерский соус | ворчестер | вустер, uk: вустерський соус, bg: уорчестър сос | уорчестър, el: σάλτσα γούστερ, tr: worcestershire sosu, ar: صلصة ورشستر, he: רוטב ווסטר | ווסטרשייר | ווסטר, hi: वूस्टरशायर सॉस, th: วูสเตอร์ซอส | ซอสเปรี้ยว, vi: sốt worcestershire, id: kecap inggris | saus inggris, ms: sos worcestershire, zh: 喼汁 | 辣酱油 | 伍斯特酱, ja: ウスターソース, ko: 우스터소스 }
 
 steak sauce:
   usda: 171825
@@ -270,7 +270,7 @@ vinegar:
   per100g: { kcal: 18, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 2 }
   role: seasoning
   serving: 10
-  names: { en: white vinegar | distilled vinegar | spirit vinegar | cane vinegar | coconut vinegar | palm vinegar, es: vinagre, fr: vinaigre, it: aceto, de: essig, pt: vinagre, nl: azijn, sv: vinäger | ättika | ättiksprit, pl: ocet | occie, cs: ocet | octem | octa, ru: уксус, uk: оцет, bg: оцет, el: ξίδι | ξύδι, tr: sirke, ar: خل, he: חומץ, hi: सिरका | विनेगर, th: น้ำส้มสายชู, vi: giấm | dấm | mẻ, id: cuka | cuko | kuah cuko, ms: cuka, zh: 醋 | 白醋, ja: 酢 | ビネガー, ko: 식초 | 홍초 | 감식초 }
+  names: { en: white vinegar | distilled vinegar | spirit vinegar | cane vinegar | coconut vinegar | palm vinegar, es: vinagre, fr: vinaigre, it: aceto, de: essig, pt: vinagre, nl: azijn, sv: vinäger | ättika | ättiksprit, pl: ocet | occie, cs: ocet | octem | octa, ru: уксус, uk: оцет | оцту | оцтом | оцті, bg: оцет, el: ξίδι | ξύδι, tr: sirke, ar: خل, he: חומץ, hi: सिरका | विनेगर, th: น้ำส้มสายชู, vi: giấm | dấm | mẻ, id: cuka | cuko | kuah cuko, ms: cuka, zh: 醋 | 白醋, ja: 酢 | ビネガー, ko: 식초 | 홍초 | 감식초 }
 
 balsamic vinegar:
   is: vinegar

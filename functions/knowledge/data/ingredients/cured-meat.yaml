@@ -7,7 +7,7 @@ cured meat:
   per100g: { kcal: 407, protein: 22.6, carb: 1.6, fat: 33.7, fibre: 0, sugar: 0, sodium: 2260 }
   tags: [processed]
   serving: 60
-  names: { en: cold cuts | cold meats | deli meat | salumi | charcuterie meats | italian meats | deli meats | lunch meat | cured meats | boar's head, es: embutido | embutidos | fiambre | ibéricos | chacina | lomito ibérico | embuchado, fr: charcuterie | cochonnaille, it: salumi | affettati | mocetta | lonzino | lonza stagionata | culaccia | fiocchetto | slinzega | violino di capra | culatta | spalla cruda | lombetto | motzetta | filetto baciato | rigatino | ossocollo | pitina | mustela | lardone, de: aufschnitt | wurstwaren, pt: enchidos | frios | embutidos | socol | paiola, nl: vleeswaren | nagelhout, sv: chark | charkuterier | charkisar | spickeskinka | fårfiol, pl: wędlina | wędliny | baleron, cs: uzeniny, ru: копчёности | мясные деликатесы, uk: копченості | балик, bg: колбаси | саздърма | мезета сухи | бабек | старец | сушеница | кайзер, el: αλλαντικά, tr: şarküteri | kuru et | isli et, ar: لحوم باردة | لحوم مصنعة | كاشير, he: בשר מעושן | נקניקים | שרקוטרי | חזה אווז מעושן | אווז מעושן, hi: कोल्ड कट्स, th: โคลด์คัท, vi: thịt muối, id: daging olahan, ms: daging awet, zh: 腊味, ko: 샤퀴테리 }
+  names: { en: cold cuts | cold meats | deli meat | salumi | charcuterie meats | italian meats | deli meats | lunch meat | cured meats | boar's head, es: embutido | embutidos | fiambre | ibéricos | chacina | lomito ibérico | embuchado, fr: charcuterie | cochonnaille, it: salumi | affettati | mocetta | lonzino | lonza stagionata | culaccia | fiocchetto | slinzega | violino di capra | culatta | spalla cruda | lombetto | motzetta | filetto baciato | rigatino | ossocollo | pitina | mustela | lardone, de: aufschnitt | wurstwaren, pt: enchidos | frios | embutidos | socol | paiola, nl: vleeswaren | nagelhout, sv: chark | charkuterier | charkisar | spickeskinka | fårfiol, pl: wędlina | wędliny | baleron, cs: uzeniny, ru: копчёности | мясные деликатесы | апохти, uk: копченості | балик, bg: колбаси | саздърма | мезета сухи | бабек | старец | сушеница | кайзер, el: αλλαντικά | τσαμαρέλλα, tr: şarküteri | kuru et | isli et, ar: لحوم باردة | لحوم مصنعة | كاشير, he: בשר מעושן | נקניקים | שרקוטרי | חזה אווז מעושן | אווז מעושן, hi: कोल्ड कट्स, th: โคลด์คัท, vi: thịt muối, id: daging olahan, ms: daging awet, zh: 腊味, ko: 샤퀴테리 }
 
 ham:
   is: cured meat
@@ -135,7 +135,7 @@ roast beef:
   usda: 21401000
   per100g: { kcal: 206, protein: 29.1, carb: 0, fat: 9.7, fibre: 0, sugar: 0, sodium: 372 }
   serving: 120
-  names: { en: roastbeef | rosbif | debris, es: rosbif, fr: rosbif | rôti de bœuf, it: roastbeef, de: roastbeef, pt: rosbife, nl: rosbief, sv: rostbiff | tjälknöl, pl: rostbef pieczony, cs: rostbíf, ru: ростбиф, uk: ростбіф, bg: ростбиф, el: ροσμπίφ, tr: rozbif, ar: روست بيف | روزبيف | روستو, he: רוסטביף, hi: रोस्ट बीफ़, th: โรสต์บีฟ, vi: bò đút lò, id: roast beef, ms: roast beef, zh: 英式烤牛肉, ja: ローストビーフ, ko: 로스트비프 }
+  names: { en: roastbeef | rosbif | debris, es: rosbif, fr: rosbif | rôti de bœuf, it: roastbeef, de: roastbeef, pt: rosbife, nl: rosbief, sv: rostbiff | tjälknöl, pl: rostbef pieczony, cs: rostbíf, ru: ростбиф, uk: ростбіф, bg: ростбиф, el: ροσμπίφ | ροστ μπιφ, tr: rozbif, ar: روست بيف | روزبيف | روستو, he: רוסטביף, hi: रोस्ट बीफ़, th: โรสต์บีฟ, vi: bò đút lò, id: roast beef, ms: roast beef, zh: 英式烤牛肉, ja: ローストビーフ, ko: 로스트비프 }
 
 jerky:
   is: beef

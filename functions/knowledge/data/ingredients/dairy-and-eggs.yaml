@@ -52,7 +52,7 @@ condensed milk:
   tags: [sugar]
   role: sweet
   serving: 30
-  names: { en: sweetened condensed milk | lechera, es: leche condensada | lechera | condensada, fr: lait concentré | lait concentré sucré, it: latte condensato, de: kondensmilch, pt: leite condensado | leite moça | condensado | leite cond, nl: gecondenseerde melk, sv: kondenserad mjölk, pl: mleko skondensowane, cs: kondenzované mléko | salko, ru: сгущёнка | сгущённое молоко | сгуха, uk: згущене молоко | згущенка | згущонка | згущик, bg: кондензирано мляко, el: ζαχαρούχο γάλα, tr: yoğunlaştırılmış süt, ar: حليب مكثف, he: חלב מרוכז, hi: कंडेंस्ड मिल्क, th: นมข้น | นมข้นหวาน, vi: sữa đặc | sữa ông thọ, id: susu kental manis | kental manis | skm | susu kental, ms: susu pekat, zh: 炼乳 | 炼奶, ja: 練乳 | コンデンスミルク, ko: 연유 }
+  names: { en: sweetened condensed milk | lechera, es: leche condensada | lechera | condensada, fr: lait concentré | lait concentré sucré, it: latte condensato, de: kondensmilch, pt: leite condensado | leite moça | condensado | leite cond, nl: gecondenseerde melk, sv: kondenserad mjölk, pl: mleko skondensowane, cs: kondenzované mléko | salko, ru: сгущёнка | сгущённое молоко | сгуха, uk: згущене молоко | згущенка | згущонка | згущик, bg: кондензирано мляко, el: ζαχαρούχο γάλα | ζαχαρούχο, tr: yoğunlaştırılmış süt, ar: حليب مكثف, he: חלב מרוכז, hi: कंडेंस्ड मिल्क, th: นมข้น | นมข้นหวาน, vi: sữa đặc | sữa ông thọ, id: susu kental manis | kental manis | skm | susu kental, ms: susu pekat, zh: 炼乳 | 炼奶, ja: 練乳 | コンデンスミルク, ko: 연유 }
 
 evaporated milk:
   is: milk
@@ -60,7 +60,7 @@ evaporated milk:
   per100g: { kcal: 134, protein: 6.8, carb: 10, fat: 7.6, fibre: 0, sugar: 10, sodium: 106 }
   role: liquid
   serving: 40
-  names: { es: leche evaporada, fr: lait évaporé, it: latte evaporato, de: kaffeemilch, pt: leite evaporado, nl: koffiemelk, sv: osötad kondenserad mjölk, pl: mleko zagęszczone, cs: zahuštěné mléko, ru: концентрированное молоко, uk: концентроване молоко, bg: концентрирано мляко, el: γάλα εβαπορέ, tr: konsantre süt, ar: حليب مبخر, he: חלב מאודה, hi: इवैपोरेटेड मिल्क, th: นมข้นจืด, vi: sữa cô đặc | sữa béo, id: susu evaporasi, ms: susu cair | susu sejat, zh: 淡奶 | 花奶, ja: エバミルク, ko: 무가당연유 }
+  names: { es: leche evaporada, fr: lait évaporé, it: latte evaporato, de: kaffeemilch, pt: leite evaporado, nl: koffiemelk, sv: osötad kondenserad mjölk, pl: mleko zagęszczone, cs: zahuštěné mléko, ru: концентрированное молоко, uk: концентроване молоко, bg: концентрирано мляко, el: γάλα εβαπορέ | εβαπορέ, tr: konsantre süt, ar: حليب مبخر, he: חלב מאודה, hi: इवैपोरेटेड मिल्क, th: นมข้นจืด, vi: sữa cô đặc | sữa béo, id: susu evaporasi, ms: susu cair | susu sejat, zh: 淡奶 | 花奶, ja: エバミルク, ko: 무가당연유 }
 
 milk powder:
   is: milk
@@ -186,7 +186,7 @@ kefir:
   is: milk
   usda: 11115400
   per100g: { kcal: 52, protein: 3.6, carb: 7.5, fat: 1, fibre: 0, sugar: 6.9, sodium: 38 }
-  names: { en: ryazhenka | filmjölk, es: kéfir | kumis, fr: kéfir, sv: filmjölk | fil, pl: kefir | żętyca, cs: kefír | acidofilní mléko | kyška, ru: кефир | ряженка | кумыс | варенец | снежок | ацидофилин, uk: кефір | ряжанка | гуслянка | кумис, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير, ko: 케피어, ja: ケフィア, zh: 开菲尔, hi: केफिर }
+  names: { en: ryazhenka | filmjölk, es: kéfir | kumis, fr: kéfir, sv: filmjölk | fil, pl: kefir | żętyca, cs: kefír | acidofilní mléko | kyška, ru: кефир | ряженка | кумыс | варенец | снежок | ацидофилин | шубат, uk: кефір | ряжанка | гуслянка | кумис, bg: кефир, el: κεφίρ, tr: kefir, he: קפיר, ar: كفير, ko: 케피어, ja: ケフィア, zh: 开菲尔, hi: केफिर }
 
 kashk:
   is: yogurt

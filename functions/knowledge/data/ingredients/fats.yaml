@@ -13,7 +13,7 @@ olive oil:
   per100g: { kcal: 884, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 2 }
   role: fat
   serving: 10
-  names: { en: extra virgin olive oil | evoo | virgin olive oil | olio | evo oil | olio nuovo | olio verde | arbequina oil | olive oil drizzle | xvoo, es: aceite de oliva | aove, fr: huile d'olive, it: olio | olio d'oliva | olio extravergine | olio evo | olio di oliva, de: olivenöl, pt: azeite, nl: olijfolie, sv: olivolja, pl: oliwa | oliwa z oliwek, cs: olivový olej, ru: оливковое масло | масло оливковое | масло оливы, uk: оливкова олія | олія оливкова | масло оливкове | оливкове масло, bg: зехтин | маслиново масло, el: ελαιόλαδο | λάδι | λαδερός | λαδερά | λαδερές, tr: zeytinyağı, ar: زيت زيتون | زيت الزيتون, he: שמן זית, hi: जैतून का तेल | ऑलिव ऑयल, th: น้ำมันมะกอก, vi: dầu ô liu, id: minyak zaitun, ms: minyak zaitun, zh: 橄榄油, ja: オリーブオイル, ko: 올리브오일 | 올리브유 | 올리오 }
+  names: { en: extra virgin olive oil | evoo | virgin olive oil | olio | evo oil | olio nuovo | olio verde | arbequina oil | olive oil drizzle | xvoo, es: aceite de oliva | aove, fr: huile d'olive, it: olio | olio d'oliva | olio extravergine | olio evo | olio di oliva, de: olivenöl, pt: azeite, nl: olijfolie, sv: olivolja, pl: oliwa | oliwa z oliwek, cs: olivový olej, ru: оливковое масло | масло оливковое | масло оливы, uk: оливкова олія | олія оливкова | масло оливкове | оливкове масло, bg: зехтин | маслиново масло, el: ελαιόλαδο | λάδι | λαδερός | λαδερά | λαδερές | αγουρέλαιο, tr: zeytinyağı, ar: زيت زيتون | زيت الزيتون, he: שמן זית, hi: जैतून का तेल | ऑलिव ऑयल, th: น้ำมันมะกอก, vi: dầu ô liu, id: minyak zaitun, ms: minyak zaitun, zh: 橄榄油, ja: オリーブオイル, ko: 올리브오일 | 올리브유 | 올리오 }
 
 avocado oil:
   usda: 173573

@@ -120,7 +120,7 @@ anchovy:
   per100g: { kcal: 210, protein: 28.9, carb: 0, fat: 9.7, fibre: 0, sugar: 0, sodium: 3668 }
   role: topping
   serving: 15
-  names: { en: anchovies | anchovy fillet | anchovy paste | white anchovy | alici | gentleman's relish | nethili | natholi | boquerones | acciughe | cantabrian anchovy | ortiz anchovy | anchoa | patum peperium, es: anchoa | anchoas | boquerón | boquerones | bocarte | bocartes | antxoa | antxoas | seitons | anxova | anxoves, fr: anchois, it: acciuga | acciughe | alici | sardoni | cetarese | alla cetarese | pasta d'acciughe | pasta di acciughe | anciova, de: sardelle | sardellen | anchovis | gavros, pt: anchova | biqueirão | aliche | manjuba, nl: ansjovis, sv: ansjovis | sardeller, pl: anchois | sardela, cs: ančovičky | sardel, ru: анчоус | хамса, uk: анчоус | хамса, bg: аншоа | хамсия, el: αντζούγια | αντσούγια | γαύρος | γάβρος, tr: hamsi | ançüez, ar: أنشوجة | أنشوفة, he: אנשובי, hi: एंकोवी, th: แอนโชวี่ | ปลากะตัก, vi: cá cơm, id: ansovi, ms: ikan ansovi, zh: 凤尾鱼 | 鳀鱼 | 银鱼柳, ja: アンチョビ | カタクチイワシ, ko: 앤초비 | 안초비 | 엔초비 | 디포리 }
+  names: { en: anchovies | anchovy fillet | anchovy paste | white anchovy | alici | gentleman's relish | nethili | natholi | boquerones | acciughe | cantabrian anchovy | ortiz anchovy | anchoa | patum peperium, es: anchoa | anchoas | boquerón | boquerones | bocarte | bocartes | antxoa | antxoas | seitons | anxova | anxoves, fr: anchois, it: acciuga | acciughe | alici | sardoni | cetarese | alla cetarese | pasta d'acciughe | pasta di acciughe | anciova, de: sardelle | sardellen | anchovis | gavros, pt: anchova | biqueirão | aliche | manjuba, nl: ansjovis, sv: ansjovis | sardeller, pl: anchois | sardela, cs: ančovičky | sardel | sardelky, ru: анчоус | хамса, uk: анчоус | хамса, bg: аншоа | хамсия, el: αντζούγια | αντσούγια | γαύρος | γάβρος, tr: hamsi | ançüez, ar: أنشوجة | أنشوفة, he: אנשובי, hi: एंकोवी, th: แอนโชวี่ | ปลากะตัก, vi: cá cơm, id: ansovi, ms: ikan ansovi, zh: 凤尾鱼 | 鳀鱼 | 银鱼柳, ja: アンチョビ | カタクチイワシ, ko: 앤초비 | 안초비 | 엔초비 | 디포리 }
 
 dried anchovy:
   is: anchovy
@@ -134,7 +134,7 @@ herring:
   usda: 175117
   per100g: { kcal: 203, protein: 23, carb: 0, fat: 11.6, fibre: 0, sugar: 0, sodium: 115 }
   serving: 100
-  names: { en: matjes | rollmop | pickled herring | nishin | kohada | sild, es: arenque, fr: hareng, it: aringa | aringhe, de: hering | matjes | rollmops | bismarckhering | schwedenhappen | dillhappen, pt: arenque, nl: haring | maatjes | hollandse nieuwe | panharing, sv: sill | strömming | matjessill | matjesill | brantevikssill | glasmästarsill, pl: śledź | śledzie | śledzia | śledziowy | śledzik | matias | rolmopsy | rolmops, cs: sleď | sledě | matjes | zavináč | matesy | mates | matjesy, ru: сельдь | селёдка | селёдочка | салака, uk: оселедець | оселедця | оселедцем | оселедчик, bg: херинга | карагьоз, el: ρέγγα | ρέγκα | ρεγγοσαλάτα, tr: ringa, ar: رنجة, he: הרינג | דג מלוח | מטיאס, hi: हेरिंग, th: ปลาเฮอริ่ง, vi: cá trích | trích ép trứng | cá trích ép trứng, id: ikan haring, ms: ikan hering, zh: 鲱鱼, ja: にしん | ニシン | 鰊 | こはだ | コハダ | 小肌 | かずのこ | 子持ち昆布 | ままかり | コノシロ, ko: 청어 | 전어 | 과메기 | 밴댕이 }
+  names: { en: matjes | rollmop | pickled herring | nishin | kohada | sild, es: arenque, fr: hareng, it: aringa | aringhe, de: hering | matjes | rollmops | bismarckhering | schwedenhappen | dillhappen, pt: arenque, nl: haring | maatjes | hollandse nieuwe | panharing, sv: sill | strömming | matjessill | matjesill | brantevikssill | glasmästarsill, pl: śledź | śledzie | śledzia | śledziowy | śledzik | matias | rolmopsy | rolmops | matjas, cs: sleď | sledě | matjes | zavináč | matesy | mates | matjesy, ru: сельдь | селёдка | селёдочка | салака, uk: оселедець | оселедця | оселедцем | оселедчик, bg: херинга | карагьоз, el: ρέγγα | ρέγκα | ρεγγοσαλάτα, tr: ringa, ar: رنجة, he: הרינג | דג מלוח | מטיאס, hi: हेरिंग, th: ปลาเฮอริ่ง, vi: cá trích | trích ép trứng | cá trích ép trứng, id: ikan haring, ms: ikan hering, zh: 鲱鱼, ja: にしん | ニシン | 鰊 | こはだ | コハダ | 小肌 | かずのこ | 子持ち昆布 | ままかり | コノシロ, ko: 청어 | 전어 | 과메기 | 밴댕이 }
 
 kipper:
   is: herring
@@ -309,7 +309,7 @@ sea bream:
   usda: 174241
   per100g: { kcal: 135, protein: 24.2, carb: 0, fat: 3.5, fibre: 0, sugar: 0, sodium: 54 }
   serving: 170
-  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón | orada, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse | tsipoura | tsipura, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn | pražma královská | mořský cejn, ru: дорадо | дорада | лещ | морской карась, uk: дорадо | дорада | лящ | морський карась, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit | trança | sinagrit, ar: دنيس | شعري | سبيطي | دوراد | أجاج | وراطة, he: דניס | פרידה | צ'יפורה | ג'רבידה | מרמיר | סרגוס | דוראד, hi: सी ब्रीम, th: ปลามาได | มาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛 | たいの, ko: 도미 | 참돔 | 돔 }
+  names: { en: bream | seabream | dorade | daurade | dorada | gilthead | orata | porgy | madai | scup | dentex, es: dorada | besugo | sargo | urta | dentón | orada, fr: daurade | dorade | pageot | pagre | denti | sar, it: orata | sarago | dentice | pagello | pezzogna | mormora | pagro | occhiata, de: dorade | goldbrasse | meerbrasse | brasse | tsipoura | tsipura, pt: dourada | besugo | sargo | goraz, nl: dorade | zeebrasem, sv: guldsparid | dorada, pl: dorada | leszcz, cs: pražma | cejn | pražma královská | mořský cejn, ru: дорадо | дорада | лещ | морской карась, uk: дорадо | дорада | лящ | морський карась, bg: ципура, el: τσιπούρα | φαγκρί | λυθρίνι | σαργός | συναγρίδα | μελανούρι | μουρμούρα | σκαθάρι | λιθρίνι, tr: çipura | çupra | karagöz | sinarit | mercan | mırmır | fangri | izmarit | trança | sinagrit, ar: دنيس | شعري | سبيطي | دوراد | أجاج | وراطة, he: דניס | פרידה | צ'יפורה | ג'רבידה | מרמיר | סרגוס | דוראד, hi: सी ब्रीम, th: ปลามาได | มาได, vi: cá tráp, id: ikan kurisi, ms: ikan kerisi, zh: 鲷鱼 | 鲷 | 加吉鱼, ja: 鯛 | 真鯛 | マダイ | 鯛の子 | 黒鯛 | 石鯛 | 連子鯛 | 小鯛 | つぼ鯛 | たいの, ko: 도미 | 참돔 | 돔 }
 
 snapper:
   is: white fish
@@ -323,7 +323,7 @@ grouper:
   usda: 171963
   per100g: { kcal: 118, protein: 24.8, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 53 }
   serving: 170
-  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou | thiof, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα, tr: lagos | orfoz | lahos | grida, ar: هامور | وقار | ناجل | لقز, he: לוקוס | דקר, hi: ग्रूपर, th: ปลาเก๋า | เก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
+  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou | thiof, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα | βλάχος, tr: lagos | orfoz | lahos | grida, ar: هامور | وقار | ناجل | لقز, he: לוקוס | דקר, hi: ग्रूपर, th: ปลาเก๋า | เก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
 
 tilefish:
   is: white fish
@@ -421,7 +421,7 @@ croaker:
   usda: 171993
   nearest: true
   per100g: { kcal: 153, protein: 22.5, carb: 0, fat: 6.3, fibre: 0, sugar: 0, sodium: 96 }
-  names: { en: yellow croaker | corvina | meagre | red drum | black drum | mulloway | drum | weakfish, es: corvina, fr: filet de maigre | pavé de maigre | maigre, it: ombrina, de: adlerfisch, pt: corvina, el: μυλοκόπι | μελοκόπι, tr: minekop | sarıağız | kaya levreği, he: מוסר ים | מוסר, zh: 黄鱼 | 黄花鱼, ja: イシモチ, ko: 조기 | 굴비 | 민어 | 부세 | 보리굴비, vi: cá đù | cá lù đù | cá sủ, nl: kandratiki | kandratikie | bang bang vis, ru: горбыль, uk: горбань, pl: kulbin, sv: havsgös, ar: سمك اللوت | شماهي, hi: घोल मछली }
+  names: { en: yellow croaker | corvina | meagre | red drum | black drum | mulloway | drum | weakfish, es: corvina, fr: filet de maigre | pavé de maigre | maigre, it: ombrina, de: adlerfisch, pt: corvina, el: μυλοκόπι | μελοκόπι | κρανιός, tr: minekop | sarıağız | kaya levreği, he: מוסר ים | מוסר, zh: 黄鱼 | 黄花鱼, ja: イシモチ, ko: 조기 | 굴비 | 민어 | 부세 | 보리굴비, vi: cá đù | cá lù đù | cá sủ, nl: kandratiki | kandratikie | bang bang vis, ru: горбыль, uk: горбань, pl: kulbin, sv: havsgös, ar: سمك اللوت | شماهي, hi: घोल मछली }
 
 hairtail:
   is: fish
@@ -531,7 +531,7 @@ sturgeon:
   usda: 175148
   per100g: { kcal: 135, protein: 20.7, carb: 0, fat: 5.2, fibre: 0, sugar: 0, sodium: 69 }
   tags: [scaleless]
-  names: { en: sterlet, es: esturión, fr: esturgeon, it: storione, de: stör, pt: esturjão, nl: steur, sv: stör, pl: jesiotr, cs: jeseter, ru: осётр | осетрина | стерлядь | севрюга | филе белуги, uk: осетер | осетрина, bg: есетра, el: οξύρρυγχος, tr: mersin balığı, ar: سمك الحفش, he: חדקן, hi: स्टर्जन, th: ปลาสเตอร์เจียน, vi: cá tầm, id: ikan sturgeon, ms: ikan sturgeon, zh: 鲟鱼, ja: チョウザメ, ko: 철갑상어 }
+  names: { en: sterlet, es: esturión, fr: esturgeon, it: storione, de: stör, pt: esturjão, nl: steur, sv: stör, pl: jesiotr, cs: jeseter, ru: осётр | осетрина | стерлядь | севрюга | филе белуги | белуга, uk: осетер | осетрина, bg: есетра, el: οξύρρυγχος, tr: mersin balığı, ar: سمك الحفش, he: חדקן, hi: स्टर्जन, th: ปลาสเตอร์เจียน, vi: cá tầm, id: ikan sturgeon, ms: ikan sturgeon, zh: 鲟鱼, ja: チョウザメ, ko: 철갑상어 }
 
 eel:
   is: fish
@@ -539,7 +539,7 @@ eel:
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
   tags: [scaleless]
   serving: 100
-  names: { en: freshwater eel | elver | lamprey | loach, es: anguila | angulas | lamprea | morena frita | morena en adobo, fr: anguille | lamproie, it: anguilla | capitone, de: aal, pt: enguia | lampreia | moreia, nl: paling | aal, sv: ål, pl: węgorz, cs: úhoř, ru: угорь | угря | угрём, uk: вугор | вугра | вугром | вугрем, bg: змиорка, el: χέλι, tr: yılan balığı, ar: ثعبان البحر | أنقليس | ثعابين | حنشان, he: צלופח, hi: ईल | बाम मछली, th: ปลาไหล, vi: lươn | cá chình | cá kèo | chạch | cá chạch | chình | cá lạc | lịch | cá ninja, id: belut | sidat | lindung, ms: belut, zh: 鳗鱼 | 鳗 | 鳝鱼 | 黄鳝 | 鳝 | 泥鳅 | 鳅 | 鳝段 | 鳝丝 | 白鳝 | 鳗鲡 | 鳝片 | 七鳃鳗, ja: うなぎ | ウナギ | 鰻 | どじょう, ko: 장어 | 민물장어 | 미꾸라지 | 꼼장어 | 곰장어 | 먹장어 | 추어 }
+  names: { en: freshwater eel | elver | lamprey | loach, es: anguila | angulas | lamprea | morena frita | morena en adobo, fr: anguille | lamproie, it: anguilla | capitone, de: aal, pt: enguia | lampreia | moreia, nl: paling | aal, sv: ål, pl: węgorz, cs: úhoř, ru: угорь | угря | угрём | минога, uk: вугор | вугра | вугром | вугрем, bg: змиорка, el: χέλι, tr: yılan balığı, ar: ثعبان البحر | أنقليس | ثعابين | حنشان, he: צלופח, hi: ईल | बाम मछली, th: ปลาไหล, vi: lươn | cá chình | cá kèo | chạch | cá chạch | chình | cá lạc | lịch | cá ninja, id: belut | sidat | lindung, ms: belut, zh: 鳗鱼 | 鳗 | 鳝鱼 | 黄鳝 | 鳝 | 泥鳅 | 鳅 | 鳝段 | 鳝丝 | 白鳝 | 鳗鲡 | 鳝片 | 七鳃鳗, ja: うなぎ | ウナギ | 鰻 | どじょう, ko: 장어 | 민물장어 | 미꾸라지 | 꼼장어 | 곰장어 | 먹장어 | 추어 }
 
 unagi:
   is: eel
@@ -609,7 +609,7 @@ fish roe:
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   role: topping
   serving: 15
-  names: { en: roe | fish egg | kazunoko | herring roe | lumpfish roe | milt | shad roe | paddlefish | hackleback | bowfin | avruga | whitefish roe | steelhead roe | smoked roe, es: huevas | hueva | caviar rojo, fr: œufs de poisson | œufs de lump | laitance, it: uova di pesce | uova di lompo | lattume, de: rogen | fischrogen | fischeier, pt: ovas, nl: viskuit | kuit | viseitjes, sv: löjrom | stenbitsrom | fiskrom | sikrom | rom | kalixlöjrom | regnbågsrom | storkornsrom, pl: ikra | ikrą | mlecz, cs: jikry, ru: икра | молоки, uk: ікра, bg: хайвер, el: αυγά ψαριού, tr: balık yumurtası, ar: بيض السمك, he: ביצי דגים | איקרה, hi: मछली के अंडे, th: ไข่ปลา, vi: trứng cá, id: telur ikan, ms: telur ikan, zh: 鱼籽 | 鱼子 | 鱼卵, ja: 魚卵 | 数の子 | 子持ち | 真子, ko: 생선알 | 곤이 | 어란 }
+  names: { en: roe | fish egg | kazunoko | herring roe | lumpfish roe | milt | shad roe | paddlefish | hackleback | bowfin | avruga | whitefish roe | steelhead roe | smoked roe, es: huevas | hueva | caviar rojo, fr: œufs de poisson | œufs de lump | laitance, it: uova di pesce | uova di lompo | lattume, de: rogen | fischrogen | fischeier, pt: ovas, nl: viskuit | kuit | viseitjes, sv: löjrom | stenbitsrom | fiskrom | sikrom | rom | kalixlöjrom | regnbågsrom | storkornsrom, pl: ikra | ikrą | mlecz, cs: jikry, ru: икра | молоки | икорка, uk: ікра, bg: хайвер, el: αυγά ψαριού, tr: balık yumurtası, ar: بيض السمك, he: ביצי דגים | איקרה, hi: मछली के अंडे, th: ไข่ปลา, vi: trứng cá, id: telur ikan, ms: telur ikan, zh: 鱼籽 | 鱼子 | 鱼卵, ja: 魚卵 | 数の子 | 子持ち | 真子, ko: 생선알 | 곤이 | 어란 }
 
 salmon roe:
   is: fish roe

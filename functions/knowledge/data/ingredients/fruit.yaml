@@ -202,7 +202,7 @@ cranberry:
   usda: 171722
   per100g: { kcal: 46, protein: 0.5, carb: 12, fat: 0.1, fibre: 3.6, sugar: 4.3, sodium: 2 }
   serving: 25
-  names: { en: cranberries, es: arándano rojo, fr: canneberge, it: mirtillo rosso, de: cranberry | moosbeere, pt: arando | oxicoco, nl: veenbes | cranberry, sv: tranbär, pl: żurawina | żurawinowy, cs: brusinky | brusinkový | klikva, ru: клюква | клюквенный, uk: журавлина, bg: червена боровинка, el: κράνμπερι, tr: turna yemişi | kızılcık, ar: توت بري | كرانبري, he: חמוציות, hi: क्रैनबेरी, th: แครนเบอร์รี่, vi: nam việt quất, id: kranberi, ms: kranberi, zh: 蔓越莓 | 小红莓, ja: クランベリー, ko: 크랜베리 }
+  names: { en: cranberries, es: arándano rojo, fr: canneberge, it: mirtillo rosso, de: cranberry | moosbeere, pt: arando | oxicoco, nl: veenbes | cranberry, sv: tranbär, pl: żurawina | żurawinowy, cs: brusinky | brusinkový | klikva, ru: клюква | клюквенный, uk: журавлина | журавлиний, bg: червена боровинка, el: κράνμπερι | κράνμπερις, tr: turna yemişi | kızılcık, ar: توت بري | كرانبري, he: חמוציות, hi: क्रैनबेरी, th: แครนเบอร์รี่, vi: nam việt quất, id: kranberi, ms: kranberi, zh: 蔓越莓 | 小红莓, ja: クランベリー, ko: 크랜베리 }
 
 dried cranberry:
   is: cranberry

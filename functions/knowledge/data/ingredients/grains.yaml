@@ -386,7 +386,7 @@ cornstarch:
   tags: [refined]
   role: seasoning
   serving: 6
-  names: { en: corn starch | cornflour | starch | maizena, es: maicena | almidón | fécula, fr: fécule | amidon | maïzena, it: amido, de: speisestärke | maisstärke | stärke, pt: amido de milho | maisena, nl: maïzena | zetmeel, sv: majsstärkelse | maizena, pl: skrobia, cs: škrob, ru: крахмал, uk: крохмаль, bg: нишесте, el: κορν φλάουρ, tr: nişasta, ar: نشا, he: קורנפלור | עמילן | עמילן תירס, hi: कॉर्नफ्लोर | अरारोट, th: แป้งข้าวโพด, vi: bột bắp, id: maizena | tepung maizena, ms: tepung jagung, zh: 淀粉 | 生粉, ja: コーンスターチ | でん粉, ko: 전분 | 녹말 | 녹말가루 }
+  names: { en: corn starch | cornflour | starch | maizena, es: maicena | almidón | fécula, fr: fécule | amidon | maïzena, it: amido, de: speisestärke | maisstärke | stärke, pt: amido de milho | maisena, nl: maïzena | zetmeel, sv: majsstärkelse | maizena, pl: skrobia, cs: škrob, ru: крахмал, uk: крохмаль, bg: нишесте, el: κορν φλάουρ | νισεστές, tr: nişasta, ar: نشا, he: קורנפלור | עמילן | עמילן תירס, hi: कॉर्नफ्लोर | अरारोट, th: แป้งข้าวโพด, vi: bột bắp, id: maizena | tepung maizena, ms: tepung jagung, zh: 淀粉 | 生粉, ja: コーンスターチ | でん粉, ko: 전분 | 녹말 | 녹말가루 }
 
 potato starch:
   is: potato
@@ -479,7 +479,7 @@ quinoa:
   tags: [grain]
   role: starch
   serving: 120
-  names: { en: red quinoa | kinoa, es: quinoa | quinua, fr: quinoa, it: quinoa, de: quinoa, pt: quinoa, nl: quinoa, sv: quinoa, pl: komosa ryżowa | quinoa, cs: quinoa, ru: киноа, uk: кіноа, bg: киноа, el: κινόα, tr: kinoa, ar: كينوا, he: קינואה | קינואה לבנה, hi: क्विनोआ, th: ควินัว | คีนัว, vi: diêm mạch, id: kinoa, ms: kuinoa, zh: 藜麦, ja: キヌア, ko: 퀴노아 }
+  names: { en: red quinoa | kinoa, es: quinoa | quinua, fr: quinoa, it: quinoa, de: quinoa, pt: quinoa, nl: quinoa, sv: quinoa, pl: komosa ryżowa | quinoa | komosa, cs: quinoa, ru: киноа, uk: кіноа, bg: киноа, el: κινόα, tr: kinoa, ar: كينوا, he: קינואה | קינואה לבנה, hi: क्विनोआ, th: ควินัว | คีนัว, vi: diêm mạch, id: kinoa, ms: kuinoa, zh: 藜麦, ja: キヌア, ko: 퀴노아 }
 
 millet:
   usda: 168871

@@ -40,7 +40,7 @@ cilantro:
   is: herb
   usda: 169997
   per100g: { kcal: 23, protein: 2.1, carb: 3.7, fat: 0.5, fibre: 2.8, sugar: 0.9, sodium: 46 }
-  names: { en: coriander | coriander leaf | coriander leaves | fresh coriander | dhania | culantro | chinese parsley | dhaniya | kothimeera | kothamalli | kothmir | kotmir, es: cilantro | culantro, fr: coriandre, it: coriandolo, de: koriander, pt: coentro | coentros, nl: koriander, sv: koriander, pl: kolendra, cs: koriandr, ru: кинза | кориандр, uk: кінза | коріандр, bg: кориандър, el: κόλιανδρος, tr: kişniş, ar: كزبرة | قزبر | قصبر, he: כוסברה, hi: धनिया | कोरिएंडर | कोथिंबीर | हरा धनिया, th: ผักชี | ผักชีฝรั่ง, vi: ngò | rau mùi | ngò gai, id: daun ketumbar, ms: daun ketumbar, zh: 香菜 | 芫荽 | 芫茜 | 香茜, ja: パクチー | コリアンダー | 香菜, ko: 고수 }
+  names: { en: coriander | coriander leaf | coriander leaves | fresh coriander | dhania | culantro | chinese parsley | dhaniya | kothimeera | kothamalli | kothmir | kotmir, es: cilantro | culantro, fr: coriandre, it: coriandolo, de: koriander, pt: coentro | coentros, nl: koriander, sv: koriander, pl: kolendra, cs: koriandr, ru: кинза | кориандр, uk: кінза | коріандр, bg: кориандър, el: κόλιανδρος | κόλιαντρο, tr: kişniş, ar: كزبرة | قزبر | قصبر, he: כוסברה, hi: धनिया | कोरिएंडर | कोथिंबीर | हरा धनिया, th: ผักชี | ผักชีฝรั่ง, vi: ngò | rau mùi | ngò gai, id: daun ketumbar, ms: daun ketumbar, zh: 香菜 | 芫荽 | 芫茜 | 香茜, ja: パクチー | コリアンダー | 香菜, ko: 고수 }
 
 mint:
   is: herb
@@ -80,7 +80,7 @@ rosemary:
   usda: 173473
   per100g: { kcal: 131, protein: 3.3, carb: 20.7, fat: 5.9, fibre: 14.1, sugar: 0, sodium: 26 }
   serving: 1
-  names: { es: romero, fr: romarin, it: rosmarino, de: rosmarin, pt: alecrim, nl: rozemarijn, sv: rosmarin, pl: rozmaryn, cs: rozmarýn, ru: розмарин, uk: розмарин, bg: розмарин, el: δεντρολίβανο, tr: biberiye, ar: إكليل الجبل | روزماري, he: רוזמרין, hi: रोज़मेरी, th: โรสแมรี่, vi: hương thảo, id: rosmarin, ms: rosmeri, zh: 迷迭香, ja: ローズマリー, ko: 로즈마리 }
+  names: { es: romero, fr: romarin, it: rosmarino, de: rosmarin, pt: alecrim, nl: rozemarijn, sv: rosmarin, pl: rozmaryn, cs: rozmarýn, ru: розмарин, uk: розмарин, bg: розмарин, el: δεντρολίβανο | δενδρολίβανο, tr: biberiye, ar: إكليل الجبل | روزماري, he: רוזמרין, hi: रोज़मेरी, th: โรสแมรี่, vi: hương thảo, id: rosmarin, ms: rosmeri, zh: 迷迭香, ja: ローズマリー, ko: 로즈마리 }
 
 sage:
   is: herb
@@ -465,7 +465,7 @@ cardamom:
   usda: 170919
   per100g: { kcal: 311, protein: 10.8, carb: 68.5, fat: 6.7, fibre: 28, sugar: 0, sodium: 18 }
   serving: 1
-  names: { en: elaichi | green cardamom | black cardamom | cardamon | elachi | ilaichi, es: cardamomo, fr: cardamome, it: cardamomo, de: kardamom, pt: cardamomo, nl: kardemom, sv: kardemumma, pl: kardamon, cs: kardamom, ru: кардамон, uk: кардамон, bg: кардамон, el: κάρδαμο, tr: kakule, ar: هيل | حبهان, he: הל, hi: इलायची | इलाची, th: กระวาน, vi: thảo quả, id: kapulaga, ms: buah pelaga, zh: 豆蔻 | 草果, ja: カルダモン, ko: 카다멈 }
+  names: { en: elaichi | green cardamom | black cardamom | cardamon | elachi | ilaichi, es: cardamomo, fr: cardamome, it: cardamomo, de: kardamom, pt: cardamomo, nl: kardemom, sv: kardemumma, pl: kardamon, cs: kardamom, ru: кардамон, uk: кардамон, bg: кардамон, el: κάρδαμο | κακουλέ, tr: kakule, ar: هيل | حبهان, he: הל, hi: इलायची | इलाची, th: กระวาน, vi: thảo quả, id: kapulaga, ms: buah pelaga, zh: 豆蔻 | 草果, ja: カルダモン, ko: 카다멈 }
 
 cinnamon:
   is: spice
@@ -479,7 +479,7 @@ clove:
   usda: 171321
   per100g: { kcal: 274, protein: 6, carb: 65.5, fat: 13, fibre: 33.9, sugar: 2.4, sodium: 277 }
   serving: 1
-  names: { en: laung, es: clavo, fr: girofle | clou de girofle, it: chiodi di garofano, de: nelke | nelken, pt: cravo, nl: kruidnagel, sv: nejlika, pl: goździki, cs: hřebíček, ru: гвоздика, uk: гвоздика, bg: карамфил, el: γαρύφαλλο, tr: karanfil, ar: قرنفل, he: ציפורן, hi: लौंग, th: กานพลู, vi: đinh hương, id: cengkeh, ms: cengkih, zh: 丁香, ja: クローブ, ko: 정향 }
+  names: { en: laung, es: clavo, fr: girofle | clou de girofle, it: chiodi di garofano, de: nelke | nelken, pt: cravo, nl: kruidnagel, sv: nejlika, pl: goździki, cs: hřebíček, ru: гвоздика, uk: гвоздика, bg: карамфил, el: γαρύφαλλο | γαρίφαλο, tr: karanfil, ar: قرنفل, he: ציפורן, hi: लौंग, th: กานพลู, vi: đinh hương, id: cengkeh, ms: cengkih, zh: 丁香, ja: クローブ, ko: 정향 }
 
 nutmeg:
   is: spice

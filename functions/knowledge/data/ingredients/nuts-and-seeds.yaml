@@ -266,7 +266,7 @@ flaxseed:
   per100g: { kcal: 534, protein: 18.3, carb: 28.9, fat: 42.2, fibre: 27.3, sugar: 1.6, sodium: 30 }
   role: topping
   serving: 8
-  names: { en: flax | linseed | flax seed | flax egg, es: linaza | semillas de lino, fr: graines de lin | lin, it: semi di lino | lino, de: leinsamen, pt: linhaça, nl: lijnzaad, sv: linfrön, pl: siemię lniane | lniany, cs: lněná semínka, ru: семена льна | льняной | лён | льна, uk: насіння льону | льон | льону | лляний, bg: ленено семе, el: λιναρόσπορος, tr: keten tohumu, ar: بذور الكتان, he: זרעי פשתן | פשתן, hi: अलसी, th: เมล็ดแฟลกซ์, vi: hạt lanh, id: biji rami, ms: biji flaks, zh: 亚麻籽 | 亚麻, ja: 亜麻仁, ko: 아마씨 }
+  names: { en: flax | linseed | flax seed | flax egg, es: linaza | semillas de lino, fr: graines de lin | lin, it: semi di lino | lino, de: leinsamen, pt: linhaça, nl: lijnzaad, sv: linfrön, pl: siemię lniane | lniany | siemię, cs: lněná semínka, ru: семена льна | льняной | лён | льна, uk: насіння льону | льон | льону | лляний, bg: ленено семе, el: λιναρόσπορος, tr: keten tohumu, ar: بذور الكتان, he: זרעי פשתן | פשתן, hi: अलसी, th: เมล็ดแฟลกซ์, vi: hạt lanh, id: biji rami, ms: biji flaks, zh: 亚麻籽 | 亚麻, ja: 亜麻仁, ko: 아마씨 }
 
 chia seed:
   usda: 43108010

@@ -99,13 +99,13 @@ fusilli:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: rotini | spirali | spirelli | gemelli | pasta spirals | radiatori | campanelle | gigli | rotelle, es: espirales | tornillos | tirabuzones, fr: torsades, it: fusilli, de: spirelli | spiralnudeln | spiralen | eliche | fussili | ringelnudeln | zopfnudeln | boccolotti, pt: parafuso, nl: fusilli, sv: pastaskruvar, pl: świderki, cs: vřetena, ru: фузилли, uk: фузілі, bg: фузили, el: βίδες, tr: burgu makarna | burgu, ar: فوسيلي, he: פוזילי, hi: फुसिली, th: ฟูซิลลี, vi: nui xoắn, id: fusilli, ms: fusilli, zh: 螺旋面, ja: フジッリ, ko: 푸실리 }
+  names: { en: rotini | spirali | spirelli | gemelli | pasta spirals | radiatori | campanelle | gigli | rotelle, es: espirales | tornillos | tirabuzones, fr: torsades, it: fusilli, de: spirelli | spiralnudeln | spiralen | eliche | fussili | ringelnudeln | zopfnudeln | boccolotti, pt: parafuso, nl: fusilli, sv: pastaskruvar, pl: świderki, cs: vřetena, ru: фузилли, uk: фузілі, bg: фузили, el: βίδες | τριβελάκι, tr: burgu makarna | burgu, ar: فوسيلي, he: פוזילי, hi: फुसिली, th: ฟูซิลลี, vi: nui xoắn, id: fusilli, ms: fusilli, zh: 螺旋面, ja: フジッリ, ko: 푸실리 }
 
 farfalle:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: bow tie pasta | bowtie pasta | bowtie | bow ties, es: pajaritas | moñitos | lacitos | lazos | corbatitas, fr: farfalle, it: farfalle, de: schmetterlingsnudeln, pt: gravatinha | laços, nl: vlinderpasta | strikjes, sv: fjärilspasta, pl: kokardki, cs: mašličky, ru: фарфалле, uk: фарфале, bg: фарфале, el: φιογκάκια, tr: fiyonk makarna | kelebek makarna, ar: فارفالي, he: פרפלה, hi: फ़ारफ़ाले, th: ฟาร์ฟาเล, vi: nui nơ, id: farfalle, ms: farfalle, zh: 蝴蝶面, ja: ファルファッレ, ko: 파르팔레 }
+  names: { en: bow tie pasta | bowtie pasta | bowtie | bow ties, es: pajaritas | moñitos | lacitos | lazos | corbatitas, fr: farfalle, it: farfalle, de: schmetterlingsnudeln, pt: gravatinha | laços, nl: vlinderpasta | strikjes, sv: fjärilspasta, pl: kokardki, cs: mašličky, ru: фарфалле, uk: фарфале, bg: фарфале, el: φιογκάκια | φαρφάλες, tr: fiyonk makarna | kelebek makarna, ar: فارفالي, he: פרפלה, hi: फ़ारफ़ाले, th: ฟาร์ฟาเล, vi: nui nơ, id: farfalle, ms: farfalle, zh: 蝴蝶面, ja: ファルファッレ, ko: 파르팔레 }
 
 orecchiette:
   is: pasta
@@ -182,7 +182,7 @@ tagliatelle:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: tagliatelli | hilopites, es: tallarines | tallarín | cintas de pasta, fr: tagliatelles, it: tagliatelle | nastri, de: bandnudeln, pt: talharim | talharine, nl: lintpasta, sv: bandpasta, pl: wstążki | tagliatele, cs: široké nudle | tagliatele, ru: тальятелле, uk: тальятеле | таліателе, bg: талиатели, el: ταλιατέλες | χυλοπίτες, tr: erişte | tagliatelli, ar: تالياتيلي, he: טליאטלה, hi: टैग्लियाटेल, th: ตัลยาเตลเล, vi: mì dẹt, id: tagliatelle, ms: tagliatelle, zh: 意式扁面, ja: タリアテッレ, ko: 탈리아텔레 }
+  names: { en: tagliatelli | hilopites, es: tallarines | tallarín | cintas de pasta, fr: tagliatelles, it: tagliatelle | nastri, de: bandnudeln, pt: talharim | talharine, nl: lintpasta, sv: bandpasta, pl: wstążki | tagliatele, cs: široké nudle | tagliatele, ru: тальятелле, uk: тальятеле | таліателе, bg: талиатели, el: ταλιατέλες | χυλοπίτες | λαζανάκι, tr: erişte | tagliatelli, ar: تالياتيلي, he: טליאטלה, hi: टैग्लियाटेल, th: ตัลยาเตลเล, vi: mì dẹt, id: tagliatelle, ms: tagliatelle, zh: 意式扁面, ja: タリアテッレ, ko: 탈리아텔레 }
 
 fettuccine:
   is: fresh pasta

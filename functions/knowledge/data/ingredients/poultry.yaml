@@ -112,7 +112,7 @@ duck breast:
   usda: 171510
   per100g: { kcal: 202, protein: 24.5, carb: 0, fat: 10.9, fibre: 0, sugar: 0, sodium: 84 }
   serving: 170
-  names: { en: magret | breast of duck, es: magret de pato, fr: magret | magret de canard | aiguillettes de canard, it: petto d'anatra, de: entenbrust, pt: peito de pato, nl: eendenborst, sv: ankbröst, pl: pierś z kaczki, cs: kachní prsa, ru: утиная грудка, uk: качина грудка | качина грудинка, bg: патешко магре, el: στήθος πάπιας, tr: ördek göğsü, ar: صدر بط, he: חזה ברווז | מולארד, hi: डक ब्रेस्ट, th: อกเป็ด, vi: ức vịt | lườn vịt | lườn ngỗng, id: dada bebek, ms: dada itik, zh: 鸭胸, ja: 鴨ロース, ko: 오리가슴살 }
+  names: { en: magret | breast of duck, es: magret de pato, fr: magret | magret de canard | aiguillettes de canard, it: petto d'anatra, de: entenbrust, pt: peito de pato, nl: eendenborst, sv: ankbröst, pl: pierś z kaczki, cs: kachní prsa, ru: утиная грудка | магре, uk: качина грудка | качина грудинка, bg: патешко магре | магре, el: στήθος πάπιας, tr: ördek göğsü, ar: صدر بط, he: חזה ברווז | מולארד, hi: डक ब्रेस्ट, th: อกเป็ด, vi: ức vịt | lườn vịt | lườn ngỗng, id: dada bebek, ms: dada itik, zh: 鸭胸, ja: 鴨ロース, ko: 오리가슴살 }
 
 duck leg:
   is: duck

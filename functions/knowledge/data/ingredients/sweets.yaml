@@ -34,7 +34,7 @@ honey:
   tags: [honey, sugar, fodmap]
   role: sweet
   serving: 18
-  names: { en: honeyed | hot honey | wildflower honey | manuka | acacia honey | chestnut honey | honeycomb honey | tupelo | mike's hot honey | clover honey | orange blossom honey | buckwheat honey | miele | heather honey | sourwood, es: miel, fr: miel, it: miele | miele di castagno | miele di acacia | miele millefiori, de: honig | akazienhonig, pt: mel | mel de abelha, nl: honing, sv: honung | honungs, pl: miód | miodowy | miodem, cs: med | medový | medem, ru: мёд | медовый, uk: мед | медовий, bg: мед | меден, el: μέλι | μελιού, tr: bal | ballı | karakovan | petek, ar: عسل | هني | هاني | شهد | عسل نحل, he: דבש | האני | חלת דבש | יערת דבש, hi: शहद | हनी, th: น้ำผึ้ง | ฮันนี่, vi: mật ong, id: madu, ms: madu, zh: 蜂蜜 | 蜜糖 | 蜜, ja: はちみつ | ハチミツ | 蜂蜜 | ハニー | みつ, ko: 꿀 | 허니 | 벌꿀 }
+  names: { en: honeyed | hot honey | wildflower honey | manuka | acacia honey | chestnut honey | honeycomb honey | tupelo | mike's hot honey | clover honey | orange blossom honey | buckwheat honey | miele | heather honey | sourwood, es: miel, fr: miel, it: miele | miele di castagno | miele di acacia | miele millefiori, de: honig | akazienhonig, pt: mel | mel de abelha, nl: honing, sv: honung | honungs, pl: miód | miodowy | miodem, cs: med | medový | medem, ru: мёд | медовый, uk: мед | медовий, bg: мед | меден, el: μέλι | μελιού | πευκόμελο | ελατόμελο, tr: bal | ballı | karakovan | petek, ar: عسل | هني | هاني | شهد | عسل نحل, he: דבש | האני | חלת דבש | יערת דבש, hi: शहद | हनी, th: น้ำผึ้ง | ฮันนี่, vi: mật ong, id: madu, ms: madu, zh: 蜂蜜 | 蜜糖 | 蜜, ja: はちみつ | ハチミツ | 蜂蜜 | ハニー | みつ, ko: 꿀 | 허니 | 벌꿀 }
 
 bee pollen:
   is: honey
@@ -81,7 +81,7 @@ molasses:
   usda: 168820
   per100g: { kcal: 290, protein: 0, carb: 74.7, fat: 0.1, fibre: 0, sugar: 74.7, sodium: 37 }
   serving: 15
-  names: { en: treacle | black treacle | pekmez | grape molasses | date syrup | silan | carob, es: melaza | miel de caña, pt: melaço | melado, el: πετιμέζι, tr: pekmez | keçiboynuzu pekmezi | harnup | keçiboynuzu, ar: دبس | عسل أسود | دبس تمر | دبس خروب | دبس عنب, he: סילאן | דבש תמרים | מולסה | דיבס, vi: mật mía, ja: 黒みつ, cs: melasa, sv: melass, it: melassa, bg: петмез | маджун | меласа, pl: melasa, ru: патока, uk: патока }
+  names: { en: treacle | black treacle | pekmez | grape molasses | date syrup | silan | carob, es: melaza | miel de caña, pt: melaço | melado, el: πετιμέζι | χαρούπι, tr: pekmez | keçiboynuzu pekmezi | harnup | keçiboynuzu, ar: دبس | عسل أسود | دبس تمر | دبس خروب | دبس عنب, he: סילאן | דבש תמרים | מולסה | דיבס, vi: mật mía, ja: 黒みつ, cs: melasa, sv: melass, it: melassa, bg: петмез | маджун | меласа, pl: melasa | karob, ru: патока | кэроб, uk: патока }
 
 grenadine:
   is: sugar
@@ -148,7 +148,7 @@ dark chocolate:
   sometimes: [dairy, treeNuts]
   tags: [sugar]
   serving: 30
-  names: { en: bittersweet chocolate | semisweet chocolate | plain chocolate | bitter chocolate, es: chocolate negro | chocolate amargo, fr: chocolat noir | orangettes | caraque, it: cioccolato fondente | fondente, de: zartbitterschokolade | zartbitter | dunkle schokolade | bitterschokolade, pt: chocolate amargo | chocolate meio amargo, nl: pure chocolade, sv: mörk choklad, pl: gorzka czekolada, cs: hořká čokoláda, ru: тёмный шоколад | горький шоколад, uk: чорний шоколад, bg: черен шоколад, el: μαύρη σοκολάτα | σοκολάτα υγείας, tr: bitter çikolata | bitter, ar: شوكولاتة داكنة | دارك شوكليت, he: שוקולד מריר, hi: डार्क चॉकलेट, th: ดาร์กช็อกโกแลต, vi: sô cô la đen, id: cokelat hitam, ms: coklat gelap, zh: 黑巧克力 | 黑巧, ja: ダークチョコ | ビターチョコ, ko: 다크초콜릿 }
+  names: { en: bittersweet chocolate | semisweet chocolate | plain chocolate | bitter chocolate, es: chocolate negro | chocolate amargo, fr: chocolat noir | orangettes | caraque, it: cioccolato fondente | fondente, de: zartbitterschokolade | zartbitter | dunkle schokolade | bitterschokolade, pt: chocolate amargo | chocolate meio amargo, nl: pure chocolade, sv: mörk choklad, pl: gorzka czekolada, cs: hořká čokoláda, ru: тёмный шоколад | горький шоколад | кувертюр, uk: чорний шоколад, bg: черен шоколад | кувертюр, el: μαύρη σοκολάτα | σοκολάτα υγείας | κουβερτούρα, tr: bitter çikolata | bitter, ar: شوكولاتة داكنة | دارك شوكليت, he: שוקולד מריר, hi: डार्क चॉकलेट, th: ดาร์กช็อกโกแลต, vi: sô cô la đen, id: cokelat hitam, ms: coklat gelap, zh: 黑巧克力 | 黑巧, ja: ダークチョコ | ビターチョコ, ko: 다크초콜릿 }
 
 milk chocolate:
   is: chocolate
@@ -224,7 +224,7 @@ marzipan:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: almond paste | marchpane, es: mazapán | huesos de santo, fr: massepain | pâte d'amande, it: marzapane | pasta di mandorle | pasta reale, de: marzipan, pt: maçapão | marzipã, nl: marsepein | amandelspijs, sv: marsipan | mandelmassa, pl: marcepan, cs: marcipán, ru: марципан, uk: марципан, bg: марципан, el: αμυγδαλόπαστα, tr: badem ezmesi, ar: مرزبان | عجينة اللوز | مرصبان, he: מרציפן, hi: मार्ज़िपन, th: มาร์ซิปัน, vi: bột nhào hạnh nhân, id: marsepen, ms: marzipan, zh: 杏仁膏, ja: マジパン, ko: 마지팬 }
+  names: { en: almond paste | marchpane, es: mazapán | huesos de santo, fr: massepain | pâte d'amande, it: marzapane | pasta di mandorle | pasta reale, de: marzipan, pt: maçapão | marzipã, nl: marsepein | amandelspijs, sv: marsipan | mandelmassa, pl: marcepan, cs: marcipán, ru: марципан, uk: марципан, bg: марципан, el: αμυγδαλόπαστα | μάρτζιπαν, tr: badem ezmesi, ar: مرزبان | عجينة اللوز | مرصبان, he: מרציפן, hi: मार्ज़िपन, th: มาร์ซิปัน, vi: bột nhào hạnh nhân, id: marsepen, ms: marzipan, zh: 杏仁膏, ja: マジパン, ko: 마지팬 }
 
 nougat:
   is: tree nut
@@ -235,7 +235,7 @@ nougat:
   tags: [sugar, honey, egg]
   role: sweet
   serving: 25
-  names: { en: torrone | turrón | toblerone, es: turrón | jijona | turrón de jijona | alajú, fr: nougat, it: torrone | torroncino | cubaita | copeta, de: türkischer honig, pt: torrone, nl: noga, sv: nougat, pl: nugat, cs: nugát | turecký med, ru: нуга, uk: нуга, bg: нуга, el: μαντολάτο, tr: nuga, ar: نوغا | نوجا | من السما, he: נוגט, hi: नूगा, th: ตังเม, vi: kẹo nougat, id: nougat, ms: nugat, zh: 玛仁糖, ja: ヌガー, ko: 누가 }
+  names: { en: torrone | turrón | toblerone, es: turrón | jijona | turrón de jijona | alajú, fr: nougat, it: torrone | torroncino | cubaita | copeta, de: türkischer honig, pt: torrone, nl: noga, sv: nougat, pl: nugat, cs: nugát | turecký med, ru: нуга, uk: нуга, bg: нуга, el: μαντολάτο | νουγκά, tr: nuga, ar: نوغا | نوجا | من السما, he: נוגט, hi: नूगा, th: ตังเม, vi: kẹo nougat, id: nougat, ms: nugat, zh: 玛仁糖, ja: ヌガー, ko: 누가 }
 
 halva:
   is: sesame

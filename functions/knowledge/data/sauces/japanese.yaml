@@ -127,7 +127,7 @@ goma dressing:
   defining: sesame 18, soy sauce 14
   usual: mayonnaise 40, rice vinegar 14, sugar 10, sesame oil 4
   occasional: peanut, dashi
-  names: { en: goma dare | goma sauce | roasted sesame dressing, ja: ごまだれ | 胡麻だれ | ごまドレッシング | 胡麻ドレッシング | ごまドレ | 胡麻ドレ, ko: 참깨드레싱 | 흑임자드레싱 | 참깨소스 | 흑임자소스 | 깨소스, vi: sốt mè rang | sốt mè | xốt mè rang | xốt mè, ru: ореховый соус гамадари | гамадари, he: רוטב שומשום | רוטב גומה | ויניגרט שומשום, uk: гамадарі | кунжутний соус, cs: sezamový dresink | sezamová zálivka, pl: dressing sezamowy, bg: сусамов дресинг, el: ντρέσινγκ σουσαμιού }
+  names: { en: goma dare | goma sauce | roasted sesame dressing, ja: ごまだれ | 胡麻だれ | ごまドレッシング | 胡麻ドレッシング | ごまドレ | 胡麻ドレ, ko: 참깨드레싱 | 흑임자드레싱 | 참깨소스 | 흑임자소스 | 깨소스, vi: sốt mè rang | sốt mè | xốt mè rang | xốt mè, ru: гамадари, he: רוטב שומשום | רוטב גומה | ויניגרט שומשום, uk: гамадарі | кунжутний соус, cs: sezamový dresink | sezamová zálivka, pl: dressing sezamowy, bg: сусамов дресинг, el: ντρέσινγκ σουσαμιού }
 wafu dressing:
   english: soy dressing
   role: sauce
@@ -162,7 +162,7 @@ spicy mayo:
   serving: 20
   defining: mayonnaise 80, sriracha 18
   occasional: sesame oil
-  names: { en: spicy mayonnaise | sriracha mayo | sriracha mayonnaise | sriracha aioli | dynamite sauce, ru: спайси соус | соус спайси | соус динамит, ar: ديناميت | صوص ديناميت | سبايسي مايو | مايونيز حار, he: ספייסי מיונז | מיונז חריף | ספייסי מיו | מיונז פיקנטי | איולי חריף, ko: 스리라차마요, ja: スパイシーマヨ, tr: acı mayonez | acılı mayonez, uk: спайсі соус | соус спайсі | спайс соус | соус спайс, cs: pikantní majonéza | chilli majonéza | sriracha majonéza, pl: ostry majonez | pikantny majonez, bg: пикантна майонеза | спайси майонеза, el: πικάντικη μαγιονέζα }
+  names: { en: spicy mayonnaise | sriracha mayo | sriracha mayonnaise | sriracha aioli | dynamite sauce, ru: спайси соус | соус спайси | соус динамит, ar: ديناميت | صوص ديناميت | سبايسي مايو | مايونيز حار, he: ספייסי מיונז | מיונז חריף | ספייסי מיו | מיונז פיקנטי | איולי חריף, ko: 스리라차마요, ja: スパイシーマヨ, tr: acı mayonez | acılı mayonez, uk: спайсі соус | соус спайсі | спайс соус | соус спайс, cs: pikantní majonéza | chilli majonéza | sriracha majonéza, pl: ostry majonez | pikantny majonez | sos samurajski, bg: пикантна майонеза | спайси майонеза, el: πικάντικη μαγιονέζα }
 yum yum sauce:
   role: sauce
   serving: 30

@@ -37,7 +37,7 @@ red curry paste:
   serving: 30
   defining: chili 35, lemongrass 14, galangal 8
   usual: shallot 16, garlic 15, shrimp paste 4, kaffir lime leaf 2, coriander seed 1, salt 5
-  names: { en: thai curry paste | curry paste, de: rote currypaste | currypaste, th: พริกแกง | พริกแกงเผ็ด | เครื่องแกง, nl: currypasta, cs: kari pasta, pl: pasta curry, ru: паста карри, uk: паста карі, el: πάστα κάρυ }
+  names: { en: thai curry paste | curry paste, de: rote currypaste | currypaste, th: พริกแกง | พริกแกงเผ็ด | เครื่องแกง, nl: currypasta, cs: kari pasta, pl: pasta curry, el: πάστα κάρυ }
 yellow curry paste:
   role: seasoning
   serving: 30
@@ -57,7 +57,7 @@ thai chili jam:
   defining: dried chili 10, shallot 18, garlic 12, soybean oil 22
   usual: palm sugar 20, tamarind 7, dried shrimp 5, fish sauce 6
   occasional: shrimp paste
-  names: { en: nam prik pao | roasted chili paste | prik pao | prik phao, th: น้ำพริกเผา | พริกเผา, ru: паста том ям, uk: паста том ям, cs: tom yum pasta, pl: pasta tom yum }
+  names: { en: nam prik pao | roasted chili paste | prik pao | prik phao, th: น้ำพริกเผา | พริกเผา, cs: tom yum pasta }
 pad thai sauce:
   role: sauce
   serving: 50

@@ -322,7 +322,7 @@ lyutenitsa:
   serving: 50
   defining: bell pepper 52, tomato paste 22
   usual: eggplant 10, carrot 6, sunflower oil 7, sugar 3, salt 1.3
-  names: { en: lutenitsa | ljutenica, bg: лютеница, cs: ljutenica | lutenica, pl: lutenica, ru: лютеница }
+  names: { en: lutenitsa | ljutenica, bg: лютеница | апетитка, cs: ljutenica | lutenica, pl: lutenica, ru: лютеница }
 
 tzatziki:
   role: sauce
@@ -352,7 +352,7 @@ tirokafteri:
   serving: 70
   defining: feta 60, chili 6
   usual: greek yogurt 18, bell pepper 8, olive oil 8
-  names: { en: htipiti | whipped feta | spicy feta dip, el: τυροκαυτερή | χτυπητή | τυροσαλάτα, bg: тирокафтери | тиросалата, de: chtipiti | htipiti | ktipiti, he: טירוקפטרי, ru: тирокафтери }
+  names: { en: htipiti | whipped feta | spicy feta dip, el: τυροκαυτερή | χτυπητή | τυροσαλάτα | φετοσαλάτα, bg: тирокафтери | тиросалата, de: chtipiti | htipiti | ktipiti, he: טירוקפטרי, ru: тирокафтери }
 
 dijonnaise:
   role: sauce

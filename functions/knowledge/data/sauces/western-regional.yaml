@@ -147,7 +147,7 @@ savoury dip:
   role: sauce
   serving: 50
   usual: sour cream 42, mayonnaise 34, cream cheese 16, onion 6, salt 0.6
-  names: { en: creamy dip, de: currydip | gurkendip | paprikadip | senfdip | meerrettichdip | zitronendip | limettendip | cocktaildip, bg: разядка | дип, el: ντιπ | αλοιφή, fr: tartinade, he: מתבלים | מתבלי | דיפ | דיפים, ru: дип, uk: діп | дип }
+  names: { en: creamy dip, de: currydip | gurkendip | paprikadip | senfdip | meerrettichdip | zitronendip | limettendip | cocktaildip, bg: разядка | дип, el: ντιπ | αλοιφή | άλειμμα, fr: tartinade, he: מתבלים | מתבלי | דיפ | דיפים, ru: дип, uk: діп | дип }
 
 garlic dipping oil:
   role: fat
@@ -364,7 +364,7 @@ plaki sauce:
   defining: onion 42, tomato 44
   usual: olive oil 11, garlic 2, salt 0.8
   occasional: wheat flour
-  names: { bg: плакия, el: πλακί | αλά σπετσιώτα }
+  names: { bg: плакия, el: πλακί }
 
 bamboo stir-fry:
   role: vegetable
@@ -504,7 +504,7 @@ andalouse sauce:
   defining: mayonnaise 78, tomato paste 10
   usual: bell pepper 12
   occasional: mustard
-  names: { nl: andalouse | andalousesaus | samurai | samoerai | mammoetsaus | américainesaus, es: salsa andaluza, fr: sauce marocaine, ar: صوص أندلس | أندلوز | صوص جزائري | ساموراي }
+  names: { nl: andalouse | andalousesaus | samurai | samoerai | mammoetsaus | américainesaus, es: salsa andaluza, fr: sauce marocaine, ar: صوص أندلس | أندلوز | صوص جزائري | ساموراي, pl: sos andaluzyjski | sos algierski }
 
 aurore sauce:
   role: sauce
