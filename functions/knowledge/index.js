@@ -8,7 +8,7 @@ import { ingredientsOf } from './facts/ingredients.js';
 import { macrosOf, nutrientsOf } from './facts/nutrients.js';
 import { createTermResolver } from './facts/other-allergens.js';
 import { understandingOf } from './facts/understood.js';
-import { createPlural, createWording } from './facts/wording.js';
+import { createWording } from './facts/wording.js';
 import { createLexicon } from './lexicon/lexicon.js';
 import { createLineReader } from './line/line.js';
 import { cuisineOfMenu } from './plate/cuisine.js';
@@ -24,12 +24,12 @@ export function loadKnowledge() {
   const catalog = createCatalog(FOOD_FOLDERS.flatMap(readFolder));
   const { rules, senses, wordsOf } = loadRules();
   const lexicon = createLexicon({ catalog, rules, senses, wordsOf });
-  const word = createWording(rules.capitals, catalog.cuisines);
+  const wording = createWording(rules, catalog.cuisines);
   const resolveTerm = createTermResolver({ catalog, lexicon, rules });
   const readLine = createLineReader({ catalog, lexicon, rules });
   const compose = createComposer({ catalog, rules });
-  const findAllergens = createAllergenFinder({ catalog, rules, word, resolveTerm });
-  const nameOf = createNaming(catalog, { word, plural: createPlural(rules.plurals) });
+  const findAllergens = createAllergenFinder({ catalog, rules, wording, resolveTerm });
+  const nameOf = createNaming(catalog, wording);
 
   function factsOf(item, plate, { otherTerms = [], served = new Set() }) {
     const understood = understandingOf(plate, item);
@@ -38,7 +38,7 @@ export function loadKnowledge() {
     const { printed = [] } = item;
     return {
       nameTranslated: nameOf(plate),
-      ingredients: ingredientsOf(plate).map(word),
+      ingredients: ingredientsOf(plate, wording),
       ...macrosOf(nutrients),
       drink: plate.course === 'drink',
       understood,
@@ -69,7 +69,7 @@ export function loadKnowledge() {
       return foods.length > 0 ? { codes } : null;
     },
 
-    searchDishes: createSearch({ catalog, lexicon, word }),
+    searchDishes: createSearch({ catalog, lexicon, word: wording.word }),
     vocabulary: createVocabulary({ lexicon, rules }),
   };
 }

@@ -6,10 +6,16 @@ import { factsOf, findingOf, item, knowledge } from './lines.js';
 describe('confidence and evidence', () => {
   for (const [line, code, confidence, source, evidence] of [
     ['Rice with peanuts', 'peanuts', 'high', 'printed', 'peanut, named on the menu'],
-    ['Omelette', 'egg', 'high', 'recipe', 'egg, in omelette'],
+    ['Omelette', 'egg', 'high', 'recipe', 'egg, in the omelette'],
     ['Satay', 'peanuts', 'high', 'recipe', /^peanut.*, in /],
     ['Caesar salad', 'fish', 'med', 'recipe', 'anchovy, in Caesar dressing'],
-    ['Rice with soy sauce', 'gluten', 'med', 'recipe', 'wheat, in soy sauce'],
+    [
+      'Rice with soy sauce',
+      'gluten',
+      'med',
+      'recipe',
+      'soy sauce (likely contains gluten), named on the menu',
+    ],
     ['French fries', 'egg', 'low', 'kitchen', 'batter, from a shared fryer'],
     ['Apple :: may contain egg', 'egg', 'low', 'printed', 'the menu says it may contain egg'],
     ['Gluten-free cake', 'treeNuts', 'med', 'recipe', /^almond flour, a usual stand-in/],
@@ -107,7 +113,7 @@ describe('English names', () => {
     ['de: Gegrillter Lachs mit Reis und Spinat', 'Grilled salmon with rice and spinach'],
     ['fr: Salade de homard', 'Lobster salad'],
     ['it: Risotto di zucca e noci', 'Pumpkin and walnut risotto'],
-    ['es: Pollo con champiñones y almendras', 'Chicken with button mushrooms and almonds'],
+    ['es: Pollo con champiñones y almendras', 'Chicken with mushrooms and almonds'],
     ['ru: Суп из спаржи', 'Asparagus soup'],
     [{ name: '宫保鸡丁', otherName: 'Kung Pao Chicken' }, 'Kung Pao Chicken'],
     ['Xyzzy', 'Xyzzy'],

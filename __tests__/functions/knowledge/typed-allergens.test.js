@@ -60,7 +60,11 @@ describe('a typed allergen is found in what kitchens buy in', () => {
     ['mustard', 'Apple with cinnamon'],
   ]);
 
-  it('says where', () => assert.equal(found('garlic', 'Chorizo').evidence, 'garlic, in chorizo'));
+  it('says where', () =>
+    assert.equal(
+      found('garlic', 'Chorizo').evidence,
+      'chorizo (likely contains garlic), named on the menu',
+    ));
 
   it('has no food that holds itself', () => {
     const { alwaysIn, usuallyIn, sometimesIn } = readFile('rules/contents.yaml');

@@ -42,8 +42,9 @@ export function allergensServed(plates) {
 }
 
 /** Finds a plate's allergens: in its ingredients, its printed codes and its kitchen. */
-export function createAllergenFinder({ catalog, rules, word, resolveTerm }) {
-  const evidenceOf = createEvidence(word);
+export function createAllergenFinder({ catalog, rules, wording, resolveTerm }) {
+  const { word } = wording;
+  const evidenceOf = createEvidence(wording);
   const kitchenWarnings = createKitchen({ catalog, rules, word });
   const { strengthIn, isSeasonedWith, spelledIn } = createContents(catalog, rules.contents);
 

@@ -1,12 +1,15 @@
+import { isAnyOf } from '../catalog/catalog.js';
 import { areKin, isDish } from '../catalog/kinship.js';
 import { mentionsIn, termsIn } from '../line/line.js';
 import { isHeadLast } from '../plate/subject.js';
-import { words } from './english-foods.js';
 import { createTranslation } from './english-sentence.js';
-import { capitalise } from './wording.js';
+import { capitalise, words } from './wording.js';
 
 const MOST_PHRASES = 12;
 const MOST_QUOTED_WORDS = 3;
+const MOST_TELLING = 3;
+const GARNISHES = ['lettuce', 'mixed greens', 'tomato', 'onion', 'pickled vegetables'];
+const FLESH = ['meat', 'fish', 'shellfish'];
 
 const OTHER_SCRIPT = /[^\p{sc=Latin}\P{L}]/u;
 
@@ -17,10 +20,17 @@ const isAlsoEnglish = ({ lang, text, meaning }) =>
 function isEnglish(text, phrases, lang) {
   if (!/\p{L}/u.test(text) || OTHER_SCRIPT.test(text)) return false;
   const known = termsIn(phrases).filter((term) => term.lang);
-  const hasEnglish = known.some((term) => term.lang === 'en');
-  if (lang === 'en') return hasEnglish || known.length === 0;
-  const glossed = mentionsIn(phrases).some(({ food }) => food.english);
-  return hasEnglish && known.every(isAlsoEnglish) && phrases.length === 1 && !glossed;
+  const english = known.filter((term) => term.lang === 'en').length;
+  if (lang === 'en') return english > 0 || known.length === 0;
+  if (english === 0 || mentionsIn(phrases).some(({ food }) => isDish(food) && food.english))
+    return false;
+  // The words between phrases, and those that say nothing, are likely English where most others are.
+  if (english * 2 <= known.length || english < 2)
+    return phrases.length === 1 && known.every(isAlsoEnglish);
+  return (
+    english > phrases.length &&
+    known.every((term) => isAlsoEnglish(term) || term.meaning.kind === 'filler')
+  );
 }
 
 /** The English of "Chicken pie (فطيرة دجاج)", if it names all that the other script does. */
@@ -65,34 +75,59 @@ function untranslated({ name }) {
   return unknown.length <= MOST_QUOTED_WORDS ? words(unknown) : '';
 }
 
+const isTelling = (food) =>
+  ['protein', 'topping', 'vegetable', 'fruit'].includes(food.role) && !isAnyOf(food, GARNISHES);
+
+/** The phrases of a description that tell its pizza or salad from the menu's others, meat first. */
+function tellingPhrases({ parts, additions }) {
+  const weighed = parts.filter(
+    (part) => part.mention?.phrase.field === 'description' && part.grams > 0,
+  );
+  const added = weighed.filter((part) => additions.includes(part) && isTelling(part.food));
+  const telling = [...weighed.filter(({ food }) => isAnyOf(food, FLESH)), ...added];
+  return [...new Set(telling.map(({ mention }) => mention.phrase))]
+    .filter((phrase) => phrase.mentions.length === 1)
+    .slice(0, MOST_TELLING)
+    .map((phrase) => ({ ...phrase, link: 'with', bracketed: false, claims: [], omitted: [] }));
+}
+
 /** Names a plate in English: in the menu's own words where it has them, or else in ours. */
-export function createNaming(catalog, { word, plural }) {
-  const translate = createTranslation(catalog, plural);
+export function createNaming(catalog, wording) {
+  const { word } = wording;
+  const translate = createTranslation(catalog, wording);
 
   const asPrinted = (text) => {
     const tidy = text.replace(/\s+/g, ' ').replace(/^ |[ ,;:]+$/g, '');
     return capitalise(tidy === tidy.toUpperCase() ? word(tidy.toLowerCase()) : tidy);
   };
 
-  const called = (name, printed) => words(capitalise(word(name)), printed && `“${printed}”`);
+  function inOurWords(plate) {
+    const { line, subject, dish } = plate;
+    const field = subject?.phrase.field;
+    const isLent = dish ? field !== 'name' : field === 'section';
+    const own = line.name.filter(({ doubt }) => !doubt).slice(0, MOST_PHRASES);
+    const isFancy = mentionsIn(own).length === 0 || (isLent && isFancyName(line));
+    if (isFancy && !isLent) return '';
+    const bare = { ...subject?.phrase, mentions: [subject], terms: [], claims: [], omitted: [] };
+    const named = isLent && !isFancy ? withDish(own, subject) : own;
+    const phrases = isFancy ? [bare] : named;
+    const isBare = dish?.generic && mentionsIn(phrases).length === 1;
+    const title = isFancy ? asPrinted(line.texts.name) : capitalise(untranslated(line));
+    return translate(
+      isBare ? [...phrases, ...tellingPhrases(plate)] : phrases,
+      plate,
+      OTHER_SCRIPT.test(title) ? '' : title,
+    );
+  }
 
   return function nameOf(plate) {
-    const { line, subject, dish } = plate;
+    const { line } = plate;
     const { texts } = line;
     if (isEnglish(texts.name, line.name, line.lang)) return asPrinted(texts.name);
     if (mentionsIn(line.otherName).length > 0 && isEnglish(texts.otherName, line.otherName, 'en')) {
       return asPrinted(texts.otherName);
     }
     const half = latinHalfOf(line);
-    if (half) return asPrinted(half);
-    const field = subject?.phrase.field;
-    const isLent = dish ? field !== 'name' : field === 'section';
-    const phrases = line.name.filter(({ doubt }) => !doubt).slice(0, MOST_PHRASES);
-    if (mentionsIn(phrases).length === 0 || (isLent && isFancyName(line))) {
-      const printed = asPrinted(texts.name);
-      return isLent ? called(subject.food.english ?? subject.food.key, printed) : printed;
-    }
-    const name = translate(isLent ? withDish(phrases, subject) : phrases, plate);
-    return name ? called(name, capitalise(untranslated(line))) : asPrinted(texts.name);
+    return half ? asPrinted(half) : capitalise(word(inOurWords(plate))) || asPrinted(texts.name);
   };
 }

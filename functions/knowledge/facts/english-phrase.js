@@ -1,33 +1,40 @@
 import { DEFINING, OCCASIONAL, isA, isFood } from '../catalog/catalog.js';
-import { isDish, isDrink, isFlesh, isKindOf } from '../catalog/kinship.js';
+import { isDish, isFlesh, isKindOf } from '../catalog/kinship.js';
 import { ENGLISH_PLURAL } from '../languages.js';
-import { SLOT, foodsOfPhrase, nounOf, words } from './english-foods.js';
-import { listOf } from './wording.js';
+import { COLOURS, SLOT, foodsOfPhrase, isFlavouring, nounOf } from './english-foods.js';
+import { listOf, parted, says, words } from './wording.js';
 
-/** More fillings than this, or a longer name, read badly with the fillings in front. */
+/** More fillings than this read badly in front of a name. */
 const MOST_FILLINGS_IN_FRONT = 2;
-const MOST_WORDS_BEHIND = 2;
 
-const PREPOSITION = / (?:in|on|over|from|for) /;
+/** These tell the size of the portion and not of the food, so they follow in brackets. */
+const PORTIONS = ['small', 'large', 'individual', 'sharing', 'family'];
 
 /** It stays before the fillings: "steamed pork bun", but "pork fried rice". */
-const OPENING_ADJECTIVE = /^(?!fried)(?:\S+ed|\S+-style|savoury|sweet|clear|thick|crisp)(?= )/;
+const OPENING_ADJECTIVE =
+  /^(?!fried)(?:\S+ed|\S+-style|savoury|sweet|spicy|creamy|clear|thick|crisp)(?= )/;
 
-const says = (text, part) => text.toLowerCase().includes(part.toLowerCase());
-
-const isFlavouring = ({ role }) => ['sauce', 'liquid', 'fat', 'seasoning', 'sweet'].includes(role);
+const METHOD =
+  /(?<![\w-])(?:roast(?:ed)?|baked|grilled|steamed|boiled|braised|(?:\w+-)?fried)(?: |$)(?!rice)/;
 
 /** Nobody says "tapioca pearls milk" or "mayonnaise salad". */
-const fitsInFront = ({ food, name }) => food.role !== 'sauce' && !ENGLISH_PLURAL.test(name);
+const fitsInFront = ({ food, name }) =>
+  food.role !== 'sauce' &&
+  !ENGLISH_PLURAL.test(name) &&
+  (food.kind === 'ingredient' || !name.includes(' '));
 
-const nounsLast = (a, b) => Boolean(a.noun) - Boolean(b.noun);
-
-const METHOD = /^(?:roast(?:ed)?|baked|grilled|steamed|boiled|braised|(?:\w+-)?fried)\b ?/;
+/** A "flank steak" is one already. */
+const compound = (front, noun) => words(front, !front.endsWith(` ${noun}`) && noun);
 
 /** The line's own method takes the place of the usual one: no "baked roast pork". */
-function described(name, adjectives) {
+export function described(name, adjectives) {
+  if (adjectives.length === 0) return name;
   const added = [...new Set(adjectives)].filter((adjective) => !says(name, adjective));
-  return words(added, added.some((one) => METHOD.test(one)) ? name.replace(METHOD, '') : name);
+  const [method, ...others] = added.filter((one) => METHOD.test(one));
+  return words(
+    added.filter((one) => !others.includes(one)),
+    method ? name.replace(METHOD, '') : name,
+  );
 }
 
 /** "Chicken" adds nothing to "fried chicken". */
@@ -38,35 +45,30 @@ const withoutRepeats = (foods, head) =>
       !foods.some((other, j) => says(other.name, name) && (other.name !== name || j < i)),
   );
 
-/** A name as its `core`, and the list of `more` that follows its "with". */
-function parted(name) {
-  const [core, ...more] = name.split(' with ');
-  return { core, more: more.flatMap((text) => text.split(/, | and /)) };
-}
-
-/** Puts one phrase of a name into English, as { core, more }. */
-export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
-  /** "Korean" and "soup". The French of "French fries" is part of the name. */
-  function splitOrigin(name, food) {
-    const [first, ...rest] = name.split(' ');
-    return food.english && cuisines.has(first.toLowerCase()) ? [first, rest.join(' ')] : ['', name];
-  }
+/** Puts one phrase of a name into English, as { core, more, without, size }. */
+export function createPhraseNaming({ partsOf, find, cuisines }, wording) {
+  const { plural, englishOf, withoutOrigin } = wording;
 
   /** Inside another name, a dish goes by the core of its own. */
   const textOf = ({ food, name, adjectives }) =>
-    described(splitOrigin(parted(name).core, food)[1], adjectives);
+    described(withoutOrigin(parted(name).core, food), adjectives);
 
-  /** Beside another dish, "spaghetti bolognese" is just "bolognese". */
+  /** Beside another dish, "spaghetti bolognese" is just "bolognese", and "wonton soup" just wontons. */
   function asManner(one) {
+    if (!isDish(one.food) || one.food.generic) return one;
     const [base, ...rest] = one.name.split(' ');
     const name = words(rest);
-    return find(name) === one.food && find(base) && isA(find(base), 'pasta')
-      ? { ...one, name }
-      : one;
+    const isPasta = find(name) === one.food && find(base) && isA(find(base), 'pasta');
+    return { ...one, name: isPasta ? name : one.name.replace(/ soup$|^.* in (?=.*sauce$)/, '') };
   }
 
-  const inFront = (foods) => listOf(foods.map(textOf));
-  const behind = (foods) => foods.map(textOf).map(plural);
+  /** "Ham and cheese", but "chicken shawarma". */
+  const inFront = (foods) =>
+    words(
+      listOf(foods.filter(({ food }) => !isDish(food)).map(textOf)),
+      foods.filter(({ food }) => isDish(food)).map(textOf),
+    );
+  const behind = (foods) => foods.map((one) => plural(textOf(one)));
 
   /** The "beef" of "beef curry" gives way to the chicken that replaced it, and "fish" to salmon. */
   function replaceWord(name, fillings, { leaves }) {
@@ -79,16 +81,19 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
     for (const [i, word] of list.entries()) {
       const key = word.replace(/s$/, '');
       const own = find(key);
+      if (![key, word].includes(own?.key) || own.kind !== 'ingredient') continue;
       const isHalf =
         key !== 'meat' &&
         [`${list[i - 1]} ${word}`, `${word} ${list[i + 1]}`].some((two) => find(two)?.role);
-      if (![key, word].includes(own?.key) || own.kind !== 'ingredient' || isHalf) continue;
+      if (isHalf) continue;
       const isReplaced = (isFlesh(own) || own.role === 'starch') && isGone(own);
       const takers = fillings.filter(
         ({ food }) => isKindOf(food, own) || (isReplaced && food.role === own.role),
       );
       if (takers.length === 0) continue;
-      const text = word.endsWith('s') ? listOf(behind(takers)) : inFront(takers);
+      if (METHOD.test(name)) for (const one of takers) one.adjectives = [];
+      const isLast = word.endsWith('s') || [undefined, 'with', 'in'].includes(list[i + 1]);
+      const text = isLast ? listOf(behind(takers)) : inFront(takers);
       return [list.with(i, text).join(' '), fillings.filter((one) => !takers.includes(one))];
     }
     return [name, fillings];
@@ -96,83 +101,92 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
 
   /** "Steamed perch with soy sauce", from "steamed dish". */
   function ofMethod({ name }, foods) {
-    const isCooked = ({ food }) => !isFlavouring(food);
-    const starches = foods.filter(({ food }) => food.role === 'starch');
-    const cooked = starches.length > 0 ? starches : foods.filter(isCooked);
+    const isNoodles = ({ food }) => food.role === 'starch' && !isA(food, 'rice');
+    const tests = [isNoodles, ({ food }) => isFlesh(food), ({ food }) => !isFlavouring(food)];
+    const cooked = foods.filter(tests.find((test) => foods.some(test)) ?? isNoodles);
     const { core, more } = parted(name);
+    const text = listOf(behind(cooked)) || 'dish';
     return {
-      core: cooked.length > 0 ? core.replace(SLOT, ` ${listOf(behind(cooked))}`) : core,
+      core: core.replace(SLOT, SLOT.exec(core).index > 0 ? text.replace(METHOD, '') : text),
       more: [...more, ...behind(foods.filter((one) => !cooked.includes(one)))],
     };
   }
 
-  /** A dish's name with the foods that fill it: "kung pao beef", "Korean squid soup". */
+  /** A dish's name with the foods that fill it: "kung pao beef", "squid soup". */
   function ofDish({ food: dish, name }, foods, plate) {
-    const [filled, fillings] = replaceWord(name, foods, plate);
+    const [filled, fillings] = foods.length > 0 ? replaceWord(name, foods, plate) : [name, []];
     const { core, more } = parted(filled);
-    const [origin, noun] = splitOrigin(core, dish);
-    const length = noun.split(PREPOSITION)[0].split(' ').length;
+    const [adjective] = core.match(OPENING_ADJECTIVE) ?? [''];
     const isShort =
       filled === name &&
-      length <= (dish.english && !dish.generic ? 1 : MOST_WORDS_BEHIND) &&
-      !noun.startsWith(dish.cuisine);
-    const isBeside = ({ food }) => food.english || (food.role === 'starch' && !dish.generic);
-    const fitting = fillings.filter((one) => fitsInFront(one) && !isBeside(one));
-    const front = isShort && fitting.length <= MOST_FILLINGS_IN_FRONT ? fitting : [];
-    const [adjective] = noun.match(OPENING_ADJECTIVE) ?? [''];
+      core.split(' ').length <=
+        (dish.generic || ['drink', 'dessert'].includes(dish.course) ? 2 : 1) &&
+      !core.startsWith(dish.cuisine);
+    const fitting = fillings.filter(
+      (one) =>
+        (fitsInFront(one) || one.name.endsWith(` ${core}`)) &&
+        (one.food.role !== 'starch' || dish.generic) &&
+        !(adjective && one.adjectives.length > 0),
+    );
+    const hasFlesh = fitting.some(({ food }) => isFlesh(food));
+    const chief = fitting.filter(
+      ({ food }) => !hasFlesh || isFlesh(food) || isDish(food) || isA(food, 'cheese'),
+    );
+    const front = isShort && chief.length <= MOST_FILLINGS_IN_FRONT ? chief : [];
     return {
-      core: words(origin, adjective, inFront(front), plural(noun.slice(adjective.length).trim())),
+      core: plural(words(adjective, compound(inFront(front), core.slice(adjective.length).trim()))),
       more: [...more, ...behind(fillings.filter((one) => !front.includes(one)))],
     };
   }
 
-  /** "Garlic shrimp" and "beef noodles", but "beef with water spinach". */
-  function ofFood({ food: head, name }, foods, nouns) {
-    const isCentrepiece = ['protein', 'vegetable'].includes(head.role);
-    const fitting = foods.filter((one) =>
-      isCentrepiece ? one.food.role === 'seasoning' : fitsInFront(one) || head.role === 'sauce',
-    );
-    const front = fitting.length <= MOST_FILLINGS_IN_FRONT ? fitting : [];
-    const cuts = nouns.filter((noun) => !says(name, noun));
+  /** "Lemon rice" and "lobster sauce", but "rice with beef" and "beef with ginger". */
+  function ofFood({ food: head, name }, foods) {
+    const isCentrepiece = ['protein', 'vegetable', 'topping'].includes(head.role);
+    const flavours = (one) =>
+      fitsInFront(one) && (isFlavouring(head) || !['protein', 'fat'].includes(one.food.role));
+    const fitting = head.role === 'sauce' ? foods : foods.filter(flavours);
+    const front = !isCentrepiece && fitting.length <= MOST_FILLINGS_IN_FRONT ? fitting : [];
     return {
-      core: plural(words(inFront(front), name, cuts)),
+      core: plural(compound(inFront(front), name)),
       more: behind(foods.filter((one) => !front.includes(one))),
     };
   }
 
-  function ofFoods(phrase, mentions, plate) {
+  function ofFoods(phrase, mentions, plate, origin) {
     const subject = mentions.find(({ term }) => term === plate.subject?.term);
-    const leads = subject && [isDish, isFlesh, isDrink].some((is) => is(subject.food));
-    const { head, others } = foodsOfPhrase(phrase, mentions, leads ? subject : nounOf(mentions));
+    const leads = subject && !isFlavouring(subject.food) && subject.food.role !== 'starch';
+    const about = leads ? subject : nounOf(mentions);
+    const { head, others } = foodsOfPhrase(phrase, mentions, about, englishOf);
     const goesWithoutSaying = ({ food }) =>
-      head.food.english &&
+      isDish(head.food) &&
       !head.food.generic &&
+      (head.food.english || !isFlesh(food) || food.key === 'meat') &&
       partsOf(head.food).some(
         (part) => part.standing === DEFINING && part.food?.lineage.includes(food),
       );
     const foods = withoutRepeats(others.map(asManner), head).filter(
       (one) => !goesWithoutSaying(one),
     );
-    const nouns = phrase.styles.filter(({ noun }) => noun).map(({ key }) => key);
     const { adjectives } = head;
+    if (!subject || origin || foods.length + adjectives.length > 0)
+      head.name = withoutOrigin(head.name, head.food);
     if (SLOT.test(head.name)) return { adjectives, ...ofMethod(head, foods) };
-    return {
-      adjectives,
-      ...(isDish(head.food) ? ofDish(head, foods, plate) : ofFood(head, foods, nouns)),
-    };
+    return { adjectives, ...(isDish(head.food) ? ofDish : ofFood)(head, foods, plate) };
   }
 
   return function nameOfPhrase(phrase, plate) {
     const { mentions, styles, claims, terms, omitted } = phrase;
-    const isPlaced = (mention) =>
-      !mention.term.unsure && plate.parts.some((part) => part.mention === mention);
-    const isSubject = (mention) =>
-      mention.term === plate.subject?.term && (!mention.term.unsure || mentions.length === 1);
+    const isPlaced = ({ term }) =>
+      !term.unsure && plate.parts.some((part) => part.mention?.term === term);
+    const isSubject = ({ term }) =>
+      term === plate.subject?.term && (!term.unsure || mentions.length === 1);
     const kept = mentions.filter((mention) => isSubject(mention) || isPlaced(mention));
+    const origin = terms.find(({ meaning }) => meaning?.kind === 'cuisine');
+    const isTelling = ({ key, noun }) => !noun && !COLOURS.includes(key);
     const { core, more, adjectives } =
       kept.length > 0
-        ? ofFoods(phrase, kept, plate)
-        : { core: '', more: [], adjectives: styles.toSorted(nounsLast).map(({ key }) => key) };
+        ? ofFoods(phrase, kept, plate, origin)
+        : { core: '', more: [], adjectives: styles.filter(isTelling).map(({ key }) => key) };
     const qualities = [
       ...terms
         .map(({ meaning }) => meaning)
@@ -180,11 +194,14 @@ export function createPhraseNaming({ partsOf, find, cuisines }, plural) {
       ...claims.filter(({ stated }) => stated),
     ].map(({ key, english }) => english ?? key);
     const hasOrigin = cuisines.has(core.split(' ')[0].toLowerCase());
-    const origin = !hasOrigin && terms.find(({ meaning }) => meaning?.kind === 'cuisine');
+    const before = qualities.filter((quality) => !PORTIONS.includes(quality));
+    if (origin && !hasOrigin) before.push(englishOf(origin.meaning, origin));
     return {
-      core: described(core, [...qualities, ...(origin ? [origin.meaning.key] : []), ...adjectives]),
+      core: described(core, [...before, ...adjectives]),
       more,
-      without: omitted.filter(isFood).map(({ key }) => plural(key)),
+      without: omitted.filter(isFood).map((food) => plural(englishOf(food))),
+      size: qualities.find((quality) => PORTIONS.includes(quality)),
+      foods: kept.map(({ food }) => food),
     };
   };
 }

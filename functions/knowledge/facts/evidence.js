@@ -1,31 +1,46 @@
 import { DEFINING, OCCASIONAL, USUAL } from '../catalog/catalog.js';
+import { isBread, isDish } from '../catalog/kinship.js';
 
-const PLAIN_NAMES = { gluten: 'wheat', treeNuts: 'nuts', dairy: 'milk' };
+const PLAIN_NAMES = { treeNuts: 'nuts', dairy: 'milk' };
+
+/** By standing. */
+const WITHIN = ['sometimes in', 'usually in', 'in'];
 
 /** Says in plain words where a leaf of a plate comes from: "anchovy, in Caesar dressing". */
-export function createEvidence(word) {
-  function ofNamed({ food, part }) {
-    if (part.doubt === 'add') return `${word(food.key)}, offered as an extra`;
-    if (part.doubt) return `the menu says it may contain ${word(food.key)}`;
-    if (part.origin === 'section') return `${word(food.key)}, from the menu's heading`;
-    const { text, corrected, unsure } = part.mention.term;
-    const guessed = part.origin === 'rival' || corrected || unsure;
-    return `${word(food.key)}, ${guessed ? `a reading of “${text}”` : 'named on the menu'}`;
+export function createEvidence({ word, plural, shortNameOf }) {
+  function ofNamed(name, { doubt, origin, mention }) {
+    if (doubt === 'add') return `${name}, offered as an extra`;
+    if (doubt) return `the menu says it may contain ${name}`;
+    if (origin === 'section') return `${name}, from the menu's heading`;
+    const { text, corrected, unsure } = mention.term;
+    const guessed = origin === 'rival' || corrected || unsure;
+    return `${name}, ${guessed ? `a reading of “${text}”` : 'named on the menu'}`;
+  }
+
+  /** A rule of cooking has no lineage, and names its own place: "fried chicken". */
+  function placeOf(holder, part, food) {
+    if (!holder.lineage) return plural(holder.key);
+    const name = shortNameOf(holder, part.mention?.term);
+    const isGlossed = holder === part.of && holder.english && part.origin === 'recipe';
+    if (isGlossed || name === shortNameOf(food)) return 'this dish';
+    return isDish(holder) || isBread(holder) ? `the ${plural(name)}` : plural(name);
   }
 
   /** `strength` is how surely the ingredient itself holds the allergen `code`. */
-  return function evidenceOf(leaf, code, strength = DEFINING) {
-    const { food, path, part, replaces, standing } = leaf;
-    const name = word(food.key);
-    const within = strength === USUAL ? 'in' : 'in some';
-    const what = strength === DEFINING ? name : `${PLAIN_NAMES[code] ?? code}, ${within} ${name}`;
-    if (replaces) return `${what}, a usual stand-in for ${word(replaces.key)}`;
-    if (strength < DEFINING && standing > OCCASIONAL) return what;
+  function explain({ food, path, part, replaces, standing }, code, strength) {
+    const name = shortNameOf(food, path.length === 1 ? part.mention?.term : undefined);
+    const holds = strength === USUAL ? 'likely contains' : 'may contain';
+    const isPlain = strength === DEFINING || name.includes(PLAIN_NAMES[code] ?? code);
+    const what = isPlain ? name : `${name} (${holds} ${PLAIN_NAMES[code] ?? code})`;
+    if (replaces) return `${what}, a usual stand-in for ${shortNameOf(replaces)}`;
     // The outermost sauce is the one that a diner can ask about.
     const holder = path.slice(0, -1).find(({ kind }) => kind === 'sauce') ?? path.at(-2) ?? part.of;
-    if (!holder) return ofNamed(leaf);
-    if (standing > OCCASIONAL || part.doubt) return `${name}, in ${word(holder.key)}`;
-    const varying = part.standing === OCCASIONAL ? (part.of ?? holder) : holder;
-    return `${name}, in some ${varying.lineage ? 'versions of ' : ''}${word(varying.key)}`;
-  };
+    if (!holder) return ofNamed(what, part);
+    if (part.doubt) return ofNamed(`${what}, in ${placeOf(holder, part, food)}`, part);
+    const place = part.standing === OCCASIONAL ? (part.of ?? holder) : holder;
+    const within = WITHIN[place.kind === 'sauce' && standing === USUAL ? DEFINING : standing];
+    return `${what}, ${within} ${placeOf(place, part, food)}`;
+  }
+
+  return (leaf, code, strength) => word(explain(leaf, code, strength));
 }
