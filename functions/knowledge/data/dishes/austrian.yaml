@@ -291,7 +291,7 @@ dishes:
   schokohupf:
     course: dessert
     method: steamed
-    english: Steamed chocolate and nut pudding
+    english: steamed chocolate and nut pudding
     defining: chocolate 25, egg 40
     usual: almond 20, breadcrumbs 14, butter 18, sugar 20, chocolate sauce 35, whipped cream 30
     names: { de: mohr im hemd | schokoladenhupf }
@@ -299,7 +299,7 @@ dishes:
   grenadiermarsch:
     course: main
     method: pan-fried
-    english: Fried potatoes and pasta with sausage
+    english: fried potatoes and pasta with sausage
     defining: potato 170, egg pasta 150
     usual: bologna 70, bacon 20, onion 45, lard 14, salt 2
     occasional: egg, bread dumplings
@@ -307,7 +307,7 @@ dishes:
   steirisches wurzelfleisch:
     course: main
     method: boiled
-    english: Pork boiled with root vegetables, with horseradish
+    english: boiled pork with root vegetables and horseradish
     defining: pork shoulder 190, root vegetable 130
     usual: potato 170, horseradish 10, vegetable stock 90, vinegar 8, salt 2
     names: { de: wurzelfleisch | krenfleisch }

@@ -1139,7 +1139,7 @@ dishes:
     method: deep-fried
     generic: true
     main: ground beef
-    english: Breaded turnover
+    english: breaded turnover
     defining: wheat flour 34, breading 22
     usual: ground beef 35, milk 40, butter 4, onion 8, vegetable oil 14, salt 1
     occasional: cheese, shrimp
@@ -1148,7 +1148,7 @@ dishes:
   biscoito de polvilho:
     course: snack
     method: baked
-    english: Cassava starch puffs
+    english: cassava starch puffs
     defining: tapioca starch 38
     usual: vegetable oil 10, egg 8, milk 10, salt 0.8
     occasional: cheese
@@ -1156,7 +1156,7 @@ dishes:
   rosca doce:
     course: snack
     method: baked
-    english: Sweet plaited bread
+    english: sweet plaited bread
     defining: sweet yeast dough 95
     usual: sugar 8
     occasional: desiccated coconut, condensed milk
@@ -1164,17 +1164,17 @@ dishes:
 
   kaol:
     course: main
-    english: Rice with sausage, fried egg, greens and farofa
+    english: rice with sausage, fried egg, greens and farofa
     defining: white rice 200, pork sausage 110, egg 55
     usual: collard greens 50, farofa 40, pork rind 20, tomato sauce 40, vegetable oil 8
 
   biscoito de queijo:
     like: pão de queijo
-    english: Cassava and cheese biscuits
+    english: cassava and cheese biscuits
 
   natas do céu:
     course: dessert
-    english: Layers of cream, biscuit and egg yolk custard
+    english: layers of cream, biscuit and egg yolk custard
     defining: whipped cream 70, graham cracker 20, egg yolk 18
     usual: egg white 16, sugar 26
     names: { pt: natas do céu }

@@ -24,7 +24,7 @@ dishes:
 
   kyopolou:
     course: starter
-    english: aubergine and pepper spread
+    english: eggplant and pepper spread
     defining: eggplant 130, roasted red pepper 60
     usual: tomato 32, garlic 4, sunflower oil 15, salt 2
     occasional: walnut, white cheese
@@ -376,7 +376,7 @@ dishes:
   tikvichki s oriz:
     course: main
     method: baked
-    english: courgettes with rice
+    english: zucchini with rice
     defining: zucchini 210, rice 140
     usual: tomato 48, vegetable oil 18, dill 3, salt 3.5
     occasional: yogurt, egg
@@ -705,7 +705,7 @@ dishes:
   agneshka chorba:
     course: soup
     method: boiled
-    english: Lamb soup thickened with egg and yogurt
+    english: lamb soup thickened with egg and yogurt
     defining: lamb 55, water 250
     usual: rice 25, scallion 20, vegetable oil 7, egg and yogurt liaison 30, mint 1, salt 2
     occasional: offal
@@ -714,7 +714,7 @@ dishes:
   katino meze:
     course: main
     method: pan-fried
-    english: Pork and veal fried with mushrooms and pickles
+    english: pork and veal fried with mushrooms and pickles
     defining: pork 120, veal 70
     usual: button mushroom 60, onion 50, pickle 30, butter 18, white wine 25, garlic 4, salt 2
     occasional: wheat flour, kashkaval, liver
@@ -722,7 +722,7 @@ dishes:
 
   gris halva:
     course: dessert
-    english: Toasted semolina pudding
+    english: toasted semolina pudding
     defining: semolina 40, sugar 35, water 90
     usual: butter 18, cinnamon 0.5
     occasional: walnut, milk, raisin

@@ -3,7 +3,7 @@ dishes:
   char siu:
     course: main
     method: roasted
-    english: Cantonese barbecued pork
+    english: barbecued pork
     defining: pork shoulder 170, char siu sauce 35
     names: { en: char siew | cha siu | char sui | chinese bbq pork | chinese roast pork | moo dang | moo daeng, th: หมูแดง, vi: xá xíu | thịt xíu | xíu, zh: 叉烧 | 蜜汁叉烧 | 叉烧肉 | 金钱鸡, nl: tja sieuw | cha sieuw | tja siew | cha siew | tjasiew | tja siu, id: babi merah | babi madu }
   cantonese crispy pork belly:
@@ -12,6 +12,7 @@ dishes:
     defining: pork belly 160
     usual: salt 2.5, five spice 0.6, shaoxing wine 3, soy sauce 4
     occasional: mustard, hoisin sauce, fermented tofu
+    english: crispy pork belly
     names: { en: siu yuk | siew yoke | sio bak, th: หมูกรอบ, vi: heo quay | thịt quay | lợn quay | ba chỉ quay | heo quay da giòn, zh: 脆皮烧肉 | 烧腩 | 烧腩仔 | 烧肉 | 火腩 | 腩仔 }
   cantonese roast duck:
     course: main
@@ -19,6 +20,7 @@ dishes:
     main: duck
     defining: duck 210
     usual: soy sauce 10, hoisin sauce 10, five spice 0.6, sugar 5, plum sauce 20
+    english: roast duck
     names: { en: siu aap, th: เป็ดย่าง, vi: vịt quay, zh: 烧鸭 | 广式烧鸭 }
   cantonese roast goose:
     like: cantonese roast duck
@@ -782,7 +784,7 @@ dishes:
     method: deep-fried
     generic: true
     main: shrimp
-    english: fried dish tossed in salad cream
+    english: fried dish in salad cream
     defining: mayonnaise 40
     usual: shrimp 160, starch batter 35, vegetable oil 18, pineapple 30
     occasional: condensed milk, walnut

@@ -73,11 +73,11 @@ dishes:
     course: starter
     generic: true
     main: cucumber
-    english: cold dressed dish
+    english: cold marinated dish
     usual: cucumber 190, cold dish dressing 32, cilantro 4
     names: { zh: 凉拌 | 拌 | 凉菜 | 冷盘 | 冷菜 | 炝拌 | 冷拼 | 温拌 | 巧拌 | 捞拌 | 舂 | 爽拌 | 手拍 | 捞起 }
   rice with topping:
-    english: Chinese rice plate
+    english: dish with rice
     course: main
     generic: true
     main: pork
@@ -186,6 +186,7 @@ dishes:
     main: pork
     usual: chicken stock 330, pork 40, vegetable 70, wok aromatics 5, sesame oil 2, salt 1
     occasional: egg, soy sauce, dried shrimp, tofu
+    english: Chinese soup
     names: { zh: 例汤 | 老火汤 | 老火靓汤 | 炖汤 | 煲汤 | 瓦罐汤 | 炖盅 | 跷脚牛肉 | 煨汤 | 滚汤 | 连锅汤 | 是日例汤 }
   chinese thick soup:
     course: soup
@@ -195,6 +196,7 @@ dishes:
     defining: cornstarch 9
     usual: chicken stock 300, chicken 40, egg white 25, mushroom 20, sesame oil 2, salt 1
     occasional: soy sauce, tofu, shrimp
+    english: Chinese thick soup
     names: { zh: 羹 | 护国菜, vi: súp tóc tiên }
   vegetables in superior stock:
     course: side
@@ -213,6 +215,7 @@ dishes:
     defining: wheat noodles 260
     usual: pork bone broth 340, pork 50, bok choy 35, soy sauce 14, scallion 6, vegetable oil 8
     occasional: egg, sesame oil, chili oil, peanut, dried shrimp
+    english: Chinese noodle soup
     names: { zh: 面 | 汤面条 | 手擀面 | 浇头面 | 抻面 | 饸饹 | 饸饹面 | 寿面 | 长寿面 | 揪面片 | 棍棍面 | 拨鱼 | 杂面 | 龙须面 | 猫耳面 | 铺盖面 }
   chinese tossed noodles:
     course: main
@@ -222,6 +225,7 @@ dishes:
     defining: wheat noodles 280
     usual: soy sauce 20, vegetable oil 14, pork 50, scallion 8, sesame oil 3, cucumber 30
     occasional: sesame paste sauce, peanut, egg, chili oil
+    english: Chinese tossed noodles
     names: { en: ban mian, zh: 拌面 | 干拌面 | 干面 | 盖浇面 | 盖面 | 捞丁 | 干绍面 | 傻瓜面 }
   chinese rice noodle soup:
     course: main
@@ -231,6 +235,7 @@ dishes:
     defining: rice noodles 280
     usual: pork bone broth 360, pork 50, leafy greens 40, soy sauce 12, chili oil 8, pickled mustard greens 15
     occasional: peanut, tofu skin, quail egg, sesame
+    english: Chinese rice noodle soup
     names: { en: mixian, zh: 米线 | 汤粉 | 汤河 | 汤米粉 | 砂锅米线 | 饵丝 | 粿条汤 | 粉 | 河 | 濑 | 老友粉 }
   chinese fried rice noodles:
     course: main
@@ -240,6 +245,7 @@ dishes:
     defining: rice vermicelli 260, vegetable oil 24
     usual: pork 55, egg 40, cabbage 50, bean sprouts 35, home-style wok seasoning 24
     occasional: dried shrimp
+    english: Chinese fried rice noodles
     names: { en: mei fun | chow mei fun | mai fun, de: gebratene reisnudeln, zh: 炒米粉 | 炒粉 | 炒米线 | 炒米 | 干米粉 | 干粄条 | 干冬粉, ja: 焼きビーフン }
   chinese barbecue skewers:
     course: snack
@@ -249,6 +255,7 @@ dishes:
     main: lamb
     usual: lamb 90, vegetable oil 8, cumin 2, chili flakes 1.5, salt 1, sesame 1, soy sauce 3
     occasional: peanut, oyster sauce
+    english: Chinese grilled skewers
     names: { en: chuanr, zh: 烤串 | 串 | 烧烤 | 肉串 | 炸串 | 烤肉串 | 小串 | 肉扦子 | 馕坑肉 | 馕坑烤肉 | 烧烤拼盘 }
   chinese griddle bread:
     course: snack
@@ -257,6 +264,7 @@ dishes:
     defining: wheat flour 80
     usual: water 50, vegetable oil 14, salt 1.2
     occasional: egg, sesame, lard, scallion
+    english: Chinese pancake
     names: { zh: 饼 | 烙饼 | 大饼 | 家常饼 | 千层饼 | 油饼 | 薄撑 | 金丝饼 | 薄餐 | 掉渣饼 }
   chinese sweet soup:
     course: dessert
@@ -266,6 +274,7 @@ dishes:
     defining: sugar 24
     usual: water 200, adzuki bean 70
     occasional: coconut milk, milk, peanut, sesame
+    english: Chinese sweet soup
     names: { en: tong sui, zh: 糖水 | 甜汤 | 红豆汤 }
   shredded pork stir-fry:
     course: main
@@ -318,6 +327,7 @@ dishes:
     main: chicken
     usual: rice 250, chicken 110, vegetable 120, home-style wok seasoning 22, vegetable oil 20
     occasional: egg, tofu
+    english: Chinese set meal
     names: { zh: 便当 | 套饭 | 盒饭 }
   chinese flaky cake:
     course: dessert
@@ -328,4 +338,5 @@ dishes:
     defining: chinese flaky pastry 55
     usual: red bean paste 35, egg 5, sugar 6
     occasional: sesame, peanut, walnut, salted egg
+    english: Chinese flaky pastry
     names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 | 酥点 | 京八件 | 绿豆椪 | 方块酥 | 鸡仔饼 | 一口酥 | 榴莲饼 | 牛舌饼 | 荷花酥 | 枣花酥, th: ขนมเปี๊ยะ | ขนมเปี๋ยะ | เต้าส้อ | เปี๊ยะ | ขนมเต้าส้อ, ms: heong peah | heong peng | beh teh saw | pong piah | kaya kok }

@@ -772,6 +772,7 @@ dishes:
     generic: true
     usual: rice flour 35, wheat flour 20, sugar 20, water 50
     occasional: egg, milk, sesame, peanut, walnut
+    english: Chinese steamed cake
     names: { zh: 糕 | 蒸糕 | 发糕 | 蜂糕 | 松糕 | 糕点 | 发粿 | 重阳糕 | 棉花糕 | 定胜糕 | 白糖糕 | 钵仔糕 | 砵仔糕 | 伦教糕 | 九层粿 }
   salted egg yolk stir-fry:
     course: main

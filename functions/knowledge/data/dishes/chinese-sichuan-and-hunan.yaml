@@ -124,7 +124,7 @@ dishes:
     course: main
     method: boiled
     main: fatty beef
-    english: spicy hot pot soup bowl
+    english: spicy hot pot soup
     defining: pork bone broth 350, mala sauce 30
     usual: fatty beef 50, fish ball 45, tofu skin 30, leafy greens 90, sweet potato noodles 110, sesame paste sauce 22, enoki 30
     occasional: quail egg, milk, surimi, shrimp

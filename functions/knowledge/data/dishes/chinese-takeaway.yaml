@@ -51,6 +51,7 @@ dishes:
     method: stir-fried
     defining: beef 170, bell pepper 110
     usual: onion 70, velveting marinade 14, stir-fry sauce 50, vegetable oil 22
+    english: beef with green peppers
     names: { en: pepper steak with onion, zh: 青椒牛肉 | 青椒牛柳 | 杭椒牛柳 }
   crispy chilli beef:
     course: main

@@ -135,7 +135,7 @@ dishes:
   mazorcada:
     course: main
     main: chicken
-    english: Corn kernels with grilled meat, cheese and potato sticks
+    english: corn kernels with grilled meat, cheese and potato sticks
     defining: corn 180, chicken 120
     usual: cotija 40, potato chips 30, tartar sauce 35, lettuce 25, butter 10
     names: { es: chuzo desgranado | desgranado }

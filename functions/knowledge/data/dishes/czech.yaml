@@ -6,7 +6,7 @@ dishes:
     course: side
     method: boiled
     pieces: 4
-    english: Czech bread dumplings
+    english: bread dumplings
     defining: wheat flour 72
     usual: milk 42, bread 20, egg 11, water 18, yeast 1, salt 0.5
     names: { cs: knedlík | knedlíky | houskové knedlíky | knedle | knedľa | houskový knedlík | kynutý knedlík | kynutý houskový knedlík | hrnkový knedlík, ru: кнедлики }
@@ -15,7 +15,7 @@ dishes:
     course: side
     method: boiled
     pieces: 4
-    english: Czech potato dumplings
+    english: potato dumplings
     defining: potato 135, wheat flour 38
     usual: semolina 12, egg 13
     names: { cs: bramborové knedlíky | chlupaté knedlíky | bramborový knedlík | bosáky }
@@ -41,7 +41,7 @@ dishes:
     course: main
     method: stewed
     main: beef shank
-    english: Czech goulash with dumplings
+    english: beef goulash
     defining: onion 85, paprika 4
     usual: beef shank 145, lard 16, wheat flour 9, beef stock 110, houskový knedlík 160, salt 2.5
     occasional: beer
@@ -384,7 +384,7 @@ dishes:
 
   smažená cuketa:
     like: breaded vegetables
-    english: breaded courgette
+    english: breaded zucchini
     defining: zucchini 190
     usual: vegetable 0
     names: { cs: smažená cuketa | cuketový řízek, de: zucchinischnitzel }
@@ -514,7 +514,7 @@ dishes:
     method: stewed
     generic: true
     main: pork
-    english: in paprika cream sauce
+    english: dish in paprika cream sauce
     defining: paprika 4, cream 65
     usual: pork 150, onion 40, chicken stock 90, wheat flour 12, butter 10, salt 1.5
     names: { cs: na paprice | perkelt }
@@ -598,7 +598,7 @@ dishes:
     method: stewed
     generic: true
     main: beef
-    english: in game-style sauce
+    english: dish in game sauce
     usual: beef 160, root vegetable 70, gravy 110, bacon 14, red wine 20
     occasional: cream
     names: { cs: na divoko }
@@ -630,7 +630,7 @@ dishes:
   kaldoun:
     course: soup
     method: boiled
-    english: Poultry giblet soup
+    english: poultry giblet soup
     defining: chicken stock 270, gizzard 30
     usual: duck 20, carrot 20, celeriac 15, egg noodles 25, roux 10
     occasional: cream, chicken liver
@@ -638,14 +638,14 @@ dishes:
 
   míša řez:
     course: dessert
-    english: Chocolate sponge slice with curd cream
+    english: chocolate sponge slice with curd cream
     defining: chocolate sponge 40, quark 55
     usual: butter 10, sugar 12, chocolate 12
     names: { cs: míša | míša řezy | míša dort }
 
   obložený talíř:
     course: starter
-    english: Plate of cold meats and cheese
+    english: plate of cold meats and cheese
     defining: ham 60, salami 45, edam 60
     usual: bread 70, butter 12, pickle 30, tomato 30
     occasional: egg

@@ -532,14 +532,14 @@ dishes:
 
   kip-kerriesalade:
     course: snack
-    english: Curried chicken mayonnaise
+    english: curried chicken mayonnaise
     defining: chicken 50, mayonnaise 35, curry powder 1
     usual: pineapple 12, yogurt 8
     names: { nl: kipkerriesalade | kerriesalade }
 
   krabsalade:
     course: snack
-    english: Crab mayonnaise
+    english: crab mayonnaise
     defining: surimi 50, mayonnaise 35
     usual: crab 12, celeriac 8
     names: { nl: krabsalade | surimisalade }

@@ -1394,7 +1394,7 @@ dishes:
 
   pariser schnitzel:
     like: schnitzel
-    english: Escalope fried in flour and egg
+    english: escalope fried in flour and egg
     defining: egg coating 45
     usual: breading 0
     names: { de: pariser schnitzel | schnitzel pariser art, cs: pařížský řízek }
@@ -1403,7 +1403,7 @@ dishes:
     course: main
     method: pan-fried
     main: pork loin
-    english: Unbreaded escalope in its pan juices
+    english: unbreaded escalope in its pan juices
     defining: pork loin 180
     usual: wheat flour 7, butter 10, vegetable oil 10, pan juices 60, salt 1.5
     occasional: cream
@@ -1411,7 +1411,7 @@ dishes:
 
   curryreis:
     course: side
-    english: Rice with curry powder
+    english: rice with curry powder
     defining: rice 180, curry powder 2
     usual: vegetable oil 6, onion 12, salt 1
     occasional: butter
@@ -1419,14 +1419,14 @@ dishes:
   krautkrapfen:
     course: main
     method: pan-fried
-    english: Pasta rolls filled with sauerkraut
+    english: pasta rolls filled with sauerkraut
     defining: egg pasta dough 150, sauerkraut 200
     usual: bacon 40, onion 30, butter 20
 
   hefeklöße:
     course: dessert
     method: steamed
-    english: Steamed yeast dumplings with fruit
+    english: steamed yeast dumplings with fruit
     defining: sweet yeast dough 150
     usual: fruit filling 100, butter 10
     names: { de: hefekloß | hefeknödel }
@@ -1434,13 +1434,13 @@ dishes:
   bosna:
     course: snack
     method: grilled
-    english: Bratwurst in toasted bread with onion and curry powder
+    english: bratwurst in toasted bread with onion and curry powder
     defining: bratwurst 110, bread roll 80
     usual: onion 30, mustard 14, curry powder 2, parsley 2
 
   bauernschmaus:
     course: main
-    english: Roast and smoked pork with sausage, sauerkraut and a dumpling
+    english: roast and smoked pork with sausage, sauerkraut and a dumpling
     defining: pork shoulder 100, smoked pork 90, frankfurter 60, sauerkraut 160
     usual: bread dumplings 130, gravy 60
 

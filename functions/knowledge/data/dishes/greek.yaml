@@ -96,7 +96,7 @@ dishes:
 
   melitzanosalata:
     course: starter
-    english: aubergine dip
+    english: eggplant dip
     defining: eggplant 140
     usual: olive oil 20, garlic 3, wine vinegar 6, parsley 3, salt 1.5
     occasional: walnut, mayonnaise, feta
@@ -121,7 +121,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 5
-    english: courgette fritters
+    english: zucchini fritters
     defining: zucchini 140
     usual: feta 36, wheat flour 26, egg 24, vegetable oil 22, mint 2, salt 1
     names: { en: courgette fritters | zucchini fritters, el: κολοκυθοκεφτέδες, bg: кюфтета от тиквички | тиквени кюфтета | кюфтенца от тиквички }
@@ -217,7 +217,7 @@ dishes:
   papoutsakia:
     course: main
     method: baked
-    english: stuffed aubergines
+    english: stuffed eggplants
     defining: eggplant 230, ground beef 105
     usual: bechamel 80, tomato 50, kefalotyri 20, olive oil 22, salt 1.5
     occasional: egg
@@ -538,7 +538,7 @@ dishes:
     course: starter
     method: deep-fried
     main: eggplant
-    english: floured fried aubergine
+    english: floured fried eggplant
     defining: eggplant 170
     usual: wheat flour 28, olive oil 28, salt 1.5
     occasional: beer, egg
@@ -634,7 +634,7 @@ dishes:
   chaniotiko boureki:
     course: main
     method: baked
-    english: courgette, potato and cheese bake
+    english: zucchini, potato and cheese bake
     defining: zucchini 130, potato 130, ricotta 80
     usual: wheat flour 16, olive oil 18, salt 1.5
     occasional: sesame

@@ -1228,7 +1228,7 @@ dishes:
     method: deep-fried
     generic: true
     main: mushroom
-    english: battered pieces in chilli soy sauce
+    english: battered pieces in chili soy sauce
     defining: soy sauce 14, green chili 10
     usual: mushroom 150, cornstarch 14, wheat flour 14, onion 45, bell pepper 45, vegetable oil 22
     occasional: egg, sesame
@@ -1312,7 +1312,7 @@ dishes:
   mirchi ka salan:
     course: side
     method: stewed
-    english: chillies in peanut and sesame sauce
+    english: chilies in peanut and sesame sauce
     defining: green chili 50, peanut 20, sesame 10
     usual: desiccated coconut 10, tamarind 8, onion 40, vegetable oil 14
     occasional: yogurt

@@ -210,7 +210,7 @@ dishes:
     method: deep-fried
     generic: true
     main: squid
-    english: battered fried dish
+    english: battered dish
     defining: wheat flour 36, vegetable oil 24
     usual: squid 140, egg 16, garlic 3, salt 2
     names: { id: goreng tepung | jamur crispy | jamur krispi | goreng crispy | goreng krispi, ms: goreng tepung | celup tepung | sotong gergasi | sotong gunting }

@@ -21,6 +21,7 @@ dishes:
     generic: true
     usual: cream 45, vegetable stock 230, butter 10, wheat flour 10, onion 25, potato 35, salt 1, soup base 1
     occasional: chicken stock, crouton
+    english: creamy soup
     names: { en: cream of vegetable soup | creamy soup | potage | velouté soup | vegetable bisque, es: sopa crema | crema de verduras, fr: velouté, it: vellutata, de: cremesuppe | rahmsuppe | schaumsuppe | kräutercremesuppe, pt: sopa creme | creme de legumes, nl: roomsoep | crèmesoep, sv: krämig soppa | crèmesoppa | blomkålssoppa | jordärtskockssoppa | broccolisoppa | purjolökssoppa | spenatsoppa | rotfruktssoppa | majssoppa, pl: zupa krem | krem z | zupa krem z, cs: krémová polévka | krémová | krém z, ru: крем-суп | суп-пюре, uk: крем-суп, bg: крем супа, el: σούπα βελουτέ | βελουτέ, tr: kremalı çorba, ar: شوربة كريمة, he: מרק קרם, hi: क्रीम सूप, th: ซุปครีม | ซุปข้าวโพด, vi: súp kem | súp khoai tây, id: sup krim | zuppa soup, ms: sup berkrim, zh: 浓汤 | 奶油汤 | 忌廉汤 | 玉米浓汤 | 酥皮浓汤, ja: ポタージュ | クリームスープ | コーンスープ, ko: 크림수프 | 크림스프 | 옥수수스프 | 콘스프 | 감자스프 | 브로콜리스프 | 야채스프 | 옥수수수프 | 감자수프 | 브로콜리수프 | 스프 | 콘수프 | 쇠고기수프 }
 
   broth:
@@ -266,6 +267,7 @@ dishes:
     generic: true
     usual: meat 200, gravy 80, vegetable oil 8
     occasional: butter, mustard
+    english: roast meat
     names: { en: carvery | roast of the day, fr: rôti du jour, de: braten | schmorbraten, nl: gebraad, sv: stek, pl: pieczeń, cs: pečeně | pečínka, es: asado de | redondo asado, el: ροστό }
 
   mixed grill:
@@ -308,6 +310,7 @@ dishes:
     generic: true
     usual: potato 150, milk 25, butter 12
     occasional: cream
+    english: purée
     names: { en: purée, es: puré, fr: purée | mousseline | écrasé, it: purè | purea, de: püree | stampf, pt: purê, nl: puree, sv: puré, pl: purée, cs: pyré, ru: пюре, uk: пюре, bg: пюре, el: πουρές, tr: püre, ar: بيوريه, he: מחית | פיורה | פירה ירקות, ja: ピューレ, ko: 퓨레 }
 
   breakfast plate:
@@ -402,6 +405,7 @@ dishes:
     defining: mixed greens 60
     usual: tomato 30, cucumber 25, carrot 10, salad dressing 22, salt 0.5
     occasional: crouton, cheese
+    english: mixed salad
     names: { en: green salad | mixed salad | leaf salad | salad garnish, es: ensalada verde, fr: salade verte, it: insalata mista | insalata verde, de: beilagensalat | gemischter salat | grüner salat | salatbeilage | salatbuffet | salatbar | salattheke | salatbouquet, pt: salada verde | salada mista, nl: gemengde salade | rauwkost, sv: grönsallad, cs: míchaný salát | zeleninová obloha | obloha, ru: овощной салат, bg: зелена салата | мешана салата, el: πράσινη σαλάτα | μαρουλοσαλάτα, ja: グリーンサラダ, ko: 그린샐러드, he: סלט אישי | סלט צד }
 
   grilled vegetables:

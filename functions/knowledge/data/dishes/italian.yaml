@@ -80,7 +80,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 3
-    english: fried courgette flowers
+    english: fried zucchini flowers
     defining: zucchini 50, batter 50
     usual: mozzarella 40, anchovy 6, vegetable oil 18
     occasional: ricotta
@@ -155,7 +155,7 @@ dishes:
   caponata:
     course: starter
     method: stewed
-    english: Sicilian sweet and sour aubergine
+    english: Sicilian sweet and sour eggplant
     defining: eggplant 150
     usual: tomato 55, celery 25, onion 25, olive 16, caper 6, olive oil 22, vinegar 9, sugar 6, salt 2
     occasional: pine nut, almond
@@ -419,7 +419,7 @@ dishes:
   pasta alla norma:
     course: main
     method: boiled
-    english: pasta with aubergine and ricotta
+    english: pasta with eggplant and ricotta
     defining: rigatoni 220, eggplant 110, tomato sauce 140
     usual: ricotta 30, olive oil 24, salt 2.5
     names: { it: alla norma | norma, he: אלה נורמה, ko: 노르마, ja: ノルマ }
@@ -527,7 +527,7 @@ dishes:
   spaghetti alla nerano:
     course: main
     method: boiled
-    english: spaghetti with courgette and cheese
+    english: spaghetti with zucchini and cheese
     defining: spaghetti 225, zucchini 125, provolone 42
     usual: olive oil 26, basil 3, salt 2
     occasional: butter
@@ -882,7 +882,7 @@ dishes:
     course: main
     method: grilled
     main: sirloin
-    english: sliced steak with rocket
+    english: sliced steak with arugula
     defining: sirloin 210
     usual: arugula 30, parmesan 18, olive oil 15, cherry tomato 40
     names: { it: tagliata di manzo | straccetti, ru: тальята, el: ταλιάτα, ja: タリアータ, bg: талята | талиата, he: טליאטה, ko: 탈리아타, uk: тальята }
@@ -1209,7 +1209,7 @@ dishes:
 
   pizza crudo e rucola:
     like: pizza
-    english: Parma ham and rocket pizza
+    english: Parma ham and arugula pizza
     defining: prosciutto 52, arugula 22
     usual: parmesan 15
     names: { it: pizza parma }
@@ -1653,7 +1653,7 @@ dishes:
   zucchine fritte:
     course: starter
     method: deep-fried
-    english: fried courgettes
+    english: fried zucchini
     defining: zucchini 160
     usual: wheat flour 20, vegetable oil 22, salt 1
     occasional: egg
@@ -1742,7 +1742,7 @@ dishes:
   pasta 'ncasciata:
     course: main
     method: baked
-    english: baked pasta with aubergine
+    english: baked pasta with eggplant
     defining: macaroni 220, eggplant 70
     usual: bolognese sauce 100, caciocavallo 40, egg 25
     names: { it: ncasciata }

@@ -2,7 +2,7 @@ cuisine: japanese
 dishes:
   daifuku:
     course: dessert
-    english: mochi with sweet filling
+    english: mochi
     defining: glutinous rice flour 24
     usual: red bean paste 38, sugar 9, water 22
     occasional: kinako, sesame, peanut, cream
@@ -130,7 +130,7 @@ dishes:
   chuhai:
     course: drink
     generic: true
-    english: shochu highball
+    english: highball
     defining: soju 75, sparkling water 230
     usual: syrup 14, lemon juice 12
     names: { en: chu-hi, ja: チューハイ | 酎ハイ | サワー | レモンサワー | ハイサワー | ハイ, ko: 츄하이 }

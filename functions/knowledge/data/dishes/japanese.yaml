@@ -193,7 +193,7 @@ dishes:
     course: starter
     method: deep-fried
     pieces: 2
-    english: Japanese potato croquette
+    english: potato croquette
     defining: potato 110, panko coating 40
     usual: ground beef 20, onion 18, vegetable oil 18, tonkatsu sauce 14
     occasional: butter
@@ -308,6 +308,7 @@ dishes:
     defining: ground beef 110
     usual: ground pork 55, onion 40, panko 14, egg 16, milk 14, tonkatsu sauce 22, ketchup 14, vegetable oil 7
     occasional: butter, cheese
+    english: hamburger steak
     names: { en: hambagu | hamburg steak, ja: ハンバーグ | ハンバーグステーキ | バーグ, ko: 함박스테이크 | 함박 | 햄버그스테이크 | 함바그 | 햄벅 | 햄벅스테이크 | 함박스텍, th: แฮมเบิร์ก }
   sukiyaki:
     course: main
@@ -461,7 +462,7 @@ dishes:
     method: stir-fried
     generic: true
     main: pork
-    english: Japanese vegetable stir-fry
+    english: stir-fried vegetables
     defining: vegetable oil 15
     usual: cabbage 110, bean sprouts 90, carrot 22, pork 45, soy sauce 12, sesame oil 3
     occasional: oyster sauce
@@ -509,7 +510,7 @@ dishes:
     method: pan-fried
     generic: true
     main: pork belly
-    english: Japanese savoury cabbage pancake
+    english: Japanese savoury pancake
     defining: okonomiyaki batter 160, cabbage 130
     usual: pork belly 40, okonomiyaki sauce 35, mayonnaise 18, bonito flakes 2, tenkasu 10, vegetable oil 8
     occasional: dried shrimp, squid
@@ -855,6 +856,7 @@ dishes:
     defining: japanese curry sauce 230
     usual: short-grain rice 270, pork 55, potato 35, pickled vegetables 12
     occasional: beef
+    english: Japanese curry
     names: { en: curry rice | kare raisu, th: ข้าวแกงกะหรี่ | คาเรไรซ์ | คาเระ, zh: 日式咖喱 | 咖喱饭, ja: カレー | カレーライス, ko: 카레, pt: karê | kare, vi: cà ri nhật | cơm cà ri nhật }
   katsu curry:
     course: main
@@ -1380,7 +1382,7 @@ dishes:
     method: deep-fried
     generic: true
     main: chicken
-    english: dish fried in sesame
+    english: sesame-crusted dish
     defining: sesame 12
     usual: chicken 110, wheat flour 12, egg 12, soy sauce 6, vegetable oil 15
     names: { ja: 利休揚げ | 南部揚げ | 利休焼き | 南部焼き }

@@ -116,7 +116,7 @@ dishes:
     method: deep-fried
     generic: true
     main: sweet potato
-    english: battered fried dish
+    english: deep-fried dish
     defining: wheat flour 28, vegetable oil 18
     usual: sweet potato 90, water 30, egg 8, korean soy dip 10
     occasional: squid, shrimp
@@ -581,6 +581,7 @@ dishes:
     defining: chicken 250, wheat flour 40, vegetable oil 32
     usual: potato starch 20, salt 3, garlic 3, soy sauce 5, milk 12, soybean oil 3, egg 10
     occasional: yangnyeom sauce
+    english: Korean fried chicken
     names: { zh: 韩式炸鸡, ja: 韓国チキン, ko: 후라이드치킨 | 후라이드 | 순살치킨 | 통닭 | 옛날통닭 | 닭튀김 | 프라이드치킨 | 크리스피치킨 | 치킨 | 후라이드순살 | 순살반반 | 반반순살 | 허니콤보 | 레드콤보 | 콜팝 | 컵치킨 | 순살파닭 | 크리스피순살, id: ayam goreng korea | ayam korea | ayam fire | ayam saus korea | ayam ala korea | sayap korea | ayam saos korea, ms: ayam goreng korea | ayam korea | ayam sos korea }
   yangnyeom chicken:
     like: korean fried chicken
@@ -1017,7 +1018,7 @@ dishes:
     course: main
     method: boiled
     generic: true
-    english: Korean noodles in anchovy broth
+    english: Korean noodle soup
     defining: somen noodles 240
     usual: anchovy kelp stock 400, zucchini 25, egg 22, korean soy dip 14, nori 1
     occasional: kimchi, fried tofu
@@ -1051,7 +1052,7 @@ dishes:
     course: main
     method: boiled
     generic: true
-    english: Korean instant noodles
+    english: instant noodle soup
     defining: instant noodles 260
     usual: water 330, egg 40, scallion 8, gochugaru 2, soy sauce 8, salt 2, beef stock 40, milk powder 1
     occasional: dried anchovy, clam, sesame oil
@@ -1486,6 +1487,7 @@ dishes:
     main: pork loin
     defining: panko coating 55, soybean oil 24
     usual: pork loin 140, korean cutlet sauce 55, cabbage 40
+    english: Korean pork cutlet
     names: { ko: 돈까스 | 돈가스 | 왕돈까스 | 경양식돈까스 | 돈육커틀릿 | 포크커틀릿 | 피카츄 | 피카추 }
   korean chicken cutlet:
     course: main
@@ -1693,6 +1695,7 @@ dishes:
     defining: sweet yeast dough 70
     usual: margarine 6, sugar 6
     occasional: almond, walnut
+    english: Korean sweet bun
     names: { ko: 크림빵 | 모카빵 | 모카번 | 슈크림빵 | 소금빵 | 앙버터 | 연유빵 | 모닝빵 | 찰보리빵 | 보리빵 | 황남빵 | 경주빵 | 십원빵 | 국화빵 | 델리만쥬 | 미니빵 | 우유빵 | 깨찰빵 | 모닝롤 | 꽈배기빵 | 파운드빵 | 옥수수빵 | 술빵 }
   korean pizza bread:
     course: snack

@@ -100,7 +100,7 @@ dishes:
     method: deep-fried
     pieces: 3
     main: ground lamb
-    english: bulgur shells stuffed with meat
+    english: meat and bulgur croquettes
     defining: bulgur 75, ground lamb 95
     usual: onion 25, pine nut 7, vegetable oil 16, baharat 1.5, salt 1.5
     occasional: walnut, yogurt
@@ -156,7 +156,7 @@ dishes:
     course: main
     method: baked
     generic: true
-    english: Levantine flatbread with za'atar
+    english: baked flatbread
     defining: pide dough 140
     usual: za'atar 13, olive oil 20
     occasional: akkawi
@@ -182,7 +182,7 @@ dishes:
   shish tawook:
     course: main
     method: grilled
-    english: garlic and lemon chicken skewers
+    english: chicken skewers
     defining: chicken breast 190
     usual: yogurt 25, lemon juice 10, vegetable oil 9, toum 25, pita 45, salt 2
     occasional: mustard

@@ -43,7 +43,7 @@ dishes:
     course: main
     method: stewed
     main: beef chuck
-    english: chilli-braised meat stew
+    english: chili-braised meat stew
     usual: beef chuck 190, beef stock 200, adobo marinade 32, onion 24, corn tortilla 75
     occasional: goat, sesame
     names: { ko: 비리아, ja: ビリア }
@@ -175,7 +175,7 @@ dishes:
   huevos a la mexicana:
     course: main
     method: pan-fried
-    english: eggs scrambled with tomato and chilli
+    english: eggs scrambled with tomato and chili
     defining: egg 150, pico de gallo 80
     usual: vegetable oil 12, refried beans 100, corn tortilla 55
     names: { es: huevos pericos | huevo perico }
@@ -334,7 +334,7 @@ dishes:
   chile colorado:
     course: main
     method: stewed
-    english: beef in red chilli sauce
+    english: beef in red chili sauce
     defining: beef chuck 195, red enchilada sauce 160
     usual: lard 9
     names: { es: carne guisada | carne adovada }
@@ -342,7 +342,7 @@ dishes:
   bistec ranchero:
     course: main
     method: pan-fried
-    english: steak with tomato and chilli
+    english: steak with tomato and chili
     defining: beef 185
     usual: tomato 85, onion 45, jalapeño 16, vegetable oil 13, salt 1
     names: { en: steak ranchero | steak picado, es: bistec a la mexicana }
@@ -372,7 +372,7 @@ dishes:
   camarones a la diabla:
     course: main
     method: pan-fried
-    english: shrimp in hot chilli sauce
+    english: shrimp in hot chili sauce
     defining: shrimp 180, chipotle 10
     usual: tomato 100, onion 32, butter 16, mexican rice 130
     names: { en: shrimp diablo }
@@ -389,7 +389,7 @@ dishes:
   aguachile:
     course: starter
     method: raw
-    english: shrimp in chilli and lime
+    english: shrimp in chili and lime
     defining: shrimp 130, lime juice 50
     usual: cucumber 65, red onion 26, green chili 11, avocado 35
     occasional: soy sauce
@@ -453,7 +453,7 @@ dishes:
   menudo rojo:
     course: main
     method: stewed
-    english: tripe and chilli soup
+    english: tripe and chili soup
     defining: tripe 170
     usual: beef stock 300, hominy 85, guajillo 8, onion 20
     names: { es: menudo }
@@ -613,14 +613,14 @@ dishes:
   mixiote:
     course: main
     method: steamed
-    english: steamed chilli lamb parcel
+    english: steamed chili lamb parcel
     defining: lamb 195
     usual: adobo marinade 42, cactus 42, corn tortilla 60
 
   chilorio:
     course: main
     method: stewed
-    english: shredded chilli pork
+    english: shredded chili pork
     defining: pork shoulder 165
     usual: adobo marinade 32, lard 13, flour tortilla 70
 

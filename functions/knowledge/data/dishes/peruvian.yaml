@@ -21,7 +21,7 @@ dishes:
     course: starter
     method: raw
     main: white fish
-    english: sliced raw fish in chilli and lime
+    english: sliced raw fish in chili and lime
     usual: white fish 130, lime juice 35, chili 15, vegetable oil 8, corn 22, salt 1.5
     occasional: soy sauce, celery, evaporated milk
     names: { he: טירדיטו }
@@ -75,7 +75,7 @@ dishes:
   ají de gallina:
     course: main
     method: stewed
-    english: creamy chilli chicken
+    english: creamy chili chicken
     defining: chicken 135, chili 22
     usual: evaporated milk 60, bread 28, chicken stock 65, pecan 10, parmesan 9, potato 80, rice 140, egg 25, vegetable oil 11, salt 2.5
     occasional: walnut, peanut
@@ -91,7 +91,7 @@ dishes:
 
   papa a la huancaína:
     course: starter
-    english: potatoes in cheese and chilli sauce
+    english: potatoes in cheese and chili sauce
     defining: potato 190, huancaina sauce 95
     usual: egg 26, olive 8, lettuce 14
 

@@ -72,7 +72,7 @@ dishes:
 
   salată de vinete:
     course: starter
-    english: roasted aubergine spread
+    english: roasted eggplant spread
     defining: eggplant 150
     usual: sunflower oil 20, onion 16, bread 50, salt 1.5
     occasional: mayonnaise

@@ -212,7 +212,7 @@ dishes:
   berenjenas con miel:
     course: starter
     method: deep-fried
-    english: fried aubergine with cane honey
+    english: fried eggplant with cane honey
     defining: eggplant 170
     usual: wheat flour 26, vegetable oil 30, molasses 22, salt 2
     occasional: honey, milk
@@ -1083,7 +1083,7 @@ dishes:
   zarangollo:
     course: starter
     method: pan-fried
-    english: courgette scrambled with egg
+    english: zucchini scrambled with egg
     defining: zucchini 170, egg 75
     usual: onion 55, olive oil 16, salt 1.5
 
@@ -1351,7 +1351,7 @@ dishes:
   torta de aceite:
     course: snack
     method: baked
-    english: Crisp olive oil and aniseed biscuit
+    english: crisp olive oil and aniseed biscuit
     defining: wheat flour 22, olive oil 8
     usual: sugar 5, sesame 0.5, anise 0.3
     occasional: almond

@@ -579,7 +579,7 @@ dishes:
   sotare:
     course: starter
     method: grilled
-    english: Charred Baltic herring
+    english: charred Baltic herring
     defining: herring 130
     usual: butter 10, dill 2, salt 2
 

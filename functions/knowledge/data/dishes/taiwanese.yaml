@@ -37,6 +37,7 @@ dishes:
     defining: pork chop 135, rice 240
     usual: tapioca starch 16, soy sauce 12, vegetable oil 16, cabbage 55, egg 45, pickled mustard greens 18
     occasional: wheat flour
+    english: Taiwanese pork chop rice
     names: { zh: 排骨饭 | 排骨便当 }
   turkey rice:
     course: main
@@ -143,6 +144,7 @@ dishes:
     method: steamed
     defining: sticky rice 190
     usual: pork 30, shiitake 14, dried shrimp 4, sesame oil 7, soy sauce 11, fried onion 4
+    english: savoury sticky rice
     names: { zh: 油饭 | 筒仔米糕 | 米糕 | 糯米饭 }
   dan bing:
     course: snack
@@ -187,6 +189,7 @@ dishes:
     defining: ice 230
     usual: mango 110, condensed milk 32, syrup 22
     occasional: peanut, ice cream
+    english: shaved ice
     names: { en: baobing, th: น้ำแข็งไส | น้ำแข็งใส | จ้ำบ๊ะ, zh: 刨冰 | 剉冰 | 雪花冰 | 绵绵冰 | 锉冰 }
   pineapple shrimp balls:
     course: main
@@ -296,6 +299,7 @@ dishes:
     defining: leafy greens 170
     usual: soy sauce 10, lard 5, fried shallot 3
     occasional: oyster sauce
+    english: blanched greens
     names: { zh: 烫青菜 | 烫时蔬 }
 
   taiwanese nougat:

@@ -111,7 +111,7 @@ dishes:
   kanom jeen nam ya:
     course: main
     method: stewed
-    english: rice noodles with fish curry
+    english: rice noodles in fish curry
     defining: rice vermicelli 200, white fish 70
     usual: coconut milk 150, red curry paste 25, fish sauce 12, bean sprouts 40
     occasional: fish ball, egg
@@ -148,6 +148,7 @@ dishes:
     defining: red curry paste 30
     usual: coconut milk 200, chicken 130, fish sauce 14, palm sugar 8, eggplant 50, bamboo shoots 35, thai basil 4
     occasional: peanut, soy sauce
+    english: Thai curry
     names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua | evil jungle prince, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ | แกงบอน | แกงรัญจวน | แกงขี้เหล็ก | แกงพริก | แกงกระด้าง | แกงระแวง | แกงตูน | แกงกรุหม่า | แกงกุรุหม่า | แกงบวน | แกงขนุน | แกงผักหวาน | แกงหยวก | แกงปลี | แกงสับนก, ja: タイカレー, hi: थाई करी }
   green curry:
     course: main
@@ -341,6 +342,7 @@ dishes:
     defining: thai lime dressing 45
     usual: cucumber 140, tomato 35, long bean 20, peanut 10, dried shrimp 5
     occasional: fermented fish, crab
+    english: Thai pounded salad
     names: { th: ตำ }
   thai spicy salad:
     course: salad
@@ -349,6 +351,7 @@ dishes:
     defining: thai lime dressing 50
     usual: pork 110, onion 35, tomato 40, celery 15, cilantro 5
     occasional: peanut, dried shrimp, cashew, thai chili jam
+    english: Thai spicy salad
     names: { th: ยำ | พล่า | ซุปหน่อไม้ | ส้า | ลุยสวน, en: plah }
   yam woon sen:
     course: salad
@@ -425,7 +428,7 @@ dishes:
     course: main
     method: stir-fried
     main: ground pork
-    english: stir-fry with holy basil and chili
+    english: holy basil stir-fry
     defining: holy basil 10, chili 8
     usual: ground pork 115, garlic 10, thai stir-fry sauce 32, vegetable oil 15, jasmine rice 200
     occasional: egg, long bean
@@ -468,7 +471,7 @@ dishes:
     course: main
     method: stir-fried
     main: pork
-    english: Thai garlic and pepper stir-fry
+    english: garlic and pepper stir-fry
     defining: garlic 22, white pepper 2
     usual: pork 170, thai stir-fry sauce 28, vegetable oil 22
     occasional: wheat flour
@@ -903,6 +906,7 @@ dishes:
     defining: jasmine rice 220
     usual: pork 100, vegetable 60, thai stir-fry sauce 24, vegetable oil 14
     occasional: egg
+    english: dish with rice
     names: { th: ราดข้าว | ข้าวราด | ข้าวราดแกง | ข้าวแกง | ข้าวหน้า }
   khanom buang:
     course: dessert
@@ -1185,6 +1189,7 @@ dishes:
     method: deep-fried
     defining: fried tofu 150
     usual: sweet chili sauce 35, peanut 8
+    english: Thai fried tofu
     names: { th: เต้าหู้ทอด }
 
   thai vegetable fritters:
@@ -1245,6 +1250,7 @@ dishes:
     defining: rice 260
     usual: soy sauce 10, oyster sauce 10, chinese sausage 25, shiitake 20, vegetable oil 12
     occasional: dried shrimp, egg, cashew
+    english: Thai baked rice
     names: { th: ข้าวอบ | ข้าวอบหม้อดิน }
 
   moo manao:

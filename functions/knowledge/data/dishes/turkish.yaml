@@ -18,7 +18,7 @@ dishes:
     course: main
     generic: true
     main: chicken
-    english: Turkish kebab wrap
+    english: kebab wrap
     defining: lavash 90
     usual: chicken 130, tomato 35, onion 22, lettuce 25, garlic yogurt 32, vegetable oil 10, masala spices 3
     occasional: mayonnaise, sesame
@@ -87,7 +87,7 @@ dishes:
     course: main
     method: stewed
     main: lamb
-    english: meat and vegetables baked in a clay pot
+    english: meat casserole
     usual: lamb 170, tomato 90, bell pepper 50, onion 45, butter 14, garlic 6, salt 2.5
     occasional: eggplant, kashkaval
     names: { en: guvec, tr: testi kebabı | güveç }
@@ -129,7 +129,7 @@ dishes:
     method: grilled
     pieces: 6
     main: ground beef
-    english: Turkish grilled meatballs
+    english: grilled meatballs
     defining: ground beef 170
     usual: onion 32, breadcrumbs 16, egg 12, cumin 1, salt 2.2, tomato 40, turkish rice pilaf 100
     occasional: ground lamb
@@ -167,7 +167,7 @@ dishes:
     course: main
     method: baked
     main: ground lamb
-    english: thin flatbread with spiced mince
+    english: minced meat flatbread
     defining: pide dough 95, ground lamb 50
     usual: tomato 35, onion 25, bell pepper 18, parsley 8, red pepper paste 6
     names: { en: turkish pizza | lahmajoun | lahmajun, fr: lahmacun, de: lahmacun | türkische pizza, nl: lahmacun | turkse pizza, ru: лахмаджун | ламаджо, el: λαχματζούν, tr: lahmacun | sembusek, bg: лахмаджун, uk: лахмаджун, he: לחמעג'ון | לחמג'ון | לחם בעג'ין, ar: لحمجون }
@@ -176,7 +176,7 @@ dishes:
     method: baked
     generic: true
     main: ground beef
-    english: Turkish boat-shaped flatbread
+    english: Turkish flatbread
     defining: pide dough 190
     usual: ground beef 75, kashkaval 50, tomato 30, bell pepper 20, butter 10
     occasional: egg, sesame
@@ -428,7 +428,7 @@ dishes:
     course: soup
     method: boiled
     main: tripe
-    english: Turkish tripe soup
+    english: tripe soup
     defining: tripe 85
     usual: beef stock 250, wheat flour 9, butter 9, garlic 5, vinegar 7, egg yolk 6
     occasional: yogurt
@@ -530,7 +530,7 @@ dishes:
     course: dessert
     method: baked
     main: akkawi
-    english: shredded pastry with cheese and syrup
+    english: sweet cheese pastry
     defining: kataifi pastry 60, akkawi 55
     usual: butter 22, sugar 38, water 18, pistachio 6
     occasional: clotted cream, semolina

@@ -90,7 +90,7 @@ dishes:
     method: grilled
     generic: true
     main: pork neck
-    english: marinated grilled meat skewers
+    english: grilled meat skewers
     usual: pork neck 200, onion 45, vinegar 7, vegetable oil 7, salt 2.6
     occasional: kefir, mayonnaise, lavash
     names: { en: shashlyk | shaslik, de: schaschlik, nl: sjasliek | shaslick | sjaslik, pl: szaszłyk, cs: šašlik, ru: шашлык | кабоб, uk: шашлик, bg: шашлик, he: שישליק, ko: 샤슬릭, fr: chachlik }

@@ -154,7 +154,7 @@ dishes:
   cao lau:
     course: main
     method: boiled
-    english: hoi An pork noodles
+    english: Hoi An pork noodles
     defining: rice noodles 220, char siu 85
     usual: bean sprouts 40, lettuce 35, master stock 45, pork rind 7
     occasional: peanut
@@ -293,6 +293,7 @@ dishes:
     defining: rice paper 35
     usual: pork belly 110, rice vermicelli 90, lettuce 60, cucumber 35, nuoc cham 50
     occasional: fermented fish, peanut
+    english: rice paper wraps
     names: { vi: cuốn bánh tráng | bánh tráng cuốn | cuốn }
   banh xeo:
     course: main
@@ -654,6 +655,7 @@ dishes:
     defining: rice vermicelli 230
     usual: pork bone broth 380, pork 70, fish sauce 11, bean sprouts 30, scallion 5
     occasional: shrimp paste, peanut, fried tofu
+    english: Vietnamese noodle soup
     names: { vi: bún nước | bún }
   vietnamese rice plate:
     course: main
@@ -662,6 +664,7 @@ dishes:
     defining: rice 250
     usual: pork 110, vegetable 70, nuoc cham 30, vegetable oil 10
     occasional: egg, soy sauce
+    english: dish with rice
     names: { vi: cơm phần | cơm văn phòng | cơm niêu | cơm dĩa | cơm đĩa | cơm hộp | cơm suất | cơm trưa | cơm thố | cơm tay cầm }
   mi tron:
     course: main
@@ -777,6 +780,7 @@ dishes:
     defining: egg noodles 190
     usual: pork bone broth 400, pork 70, choy sum 40, fish sauce 8, soy sauce 5, fried shallot 4
     occasional: shrimp, sesame oil
+    english: Vietnamese noodle soup
     names: { vi: mì nước | mỳ nước | nui nước | nui nấu | mì vịt tiềm | mì gà tiềm | mì tiềm | mỳ vịt tiềm | mỳ gà tiềm | mỳ tiềm }
   bun nuoc leo:
     like: bun mam
@@ -978,6 +982,7 @@ dishes:
     defining: white fish 120
     usual: fish sauce 6, dill 3, tapioca starch 8, vegetable oil 10
     occasional: egg white, wheat flour
+    english: fish cake
     names: { vi: chả cá | chả cá thác lác | chả cá thu | chả cá chiên }
   nem chua ran:
     course: snack
@@ -1195,7 +1200,7 @@ dishes:
     method: stewed
     generic: true
     main: snail
-    english: dish braised with green banana and tofu
+    english: braised dish with green banana and tofu
     defining: plantain 90, fried tofu 80
     usual: snail 90, pork belly 50, shrimp paste 5, fish sauce 8, turmeric 2, water 120
     names: { vi: om chuối đậu | nấu chuối đậu | chuối đậu }
@@ -1292,6 +1297,7 @@ dishes:
     defining: chicken stock 240
     usual: chicken 35, egg 25, tapioca starch 10, corn 20, fish sauce 4, sesame oil 1
     occasional: crab, cream
+    english: Vietnamese thick soup
     names: { vi: súp | xúp }
 
   pho tron:

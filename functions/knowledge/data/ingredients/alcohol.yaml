@@ -301,6 +301,7 @@ makgeolli:
   usually: [gluten]
   tags: [grain]
   serving: 300
+  english: cloudy rice wine
   names: { en: makkoli | makgeoli | dongdongju, ja: マッコリ, ko: 막걸리 | 동동주, th: มักกอลลี }
 
 soju:
@@ -322,6 +323,7 @@ baijiu:
   usda: 173664
   nearest: true
   per100g: { kcal: 295, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 42.1 }
+  english: sorghum spirit
   names: { en: moutai | maotai | kaoliang | erguotou, zh: 白酒 | 茅台 | 二锅头 | 五粮液 | 高粱酒 | 牛栏山 | 江小白 | 劲酒 | 汾酒 | 老白干 | 泸州老窖 | 剑南春 | 小烧, ko: 고량주 }
 
 vodka:

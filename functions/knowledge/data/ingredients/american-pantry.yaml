@@ -7,6 +7,7 @@ pan spray:
   usually: [soy]
   role: fat
   serving: 1
+  english: cooking spray
   names: { en: cooking spray | non-stick spray }
 
 dough improver:
@@ -16,6 +17,7 @@ dough improver:
   usually: [soy]
   role: seasoning
   serving: 1
+  english: dough conditioner
   names: { en: dough conditioner | bread improver }
 
 soup base:
@@ -26,6 +28,7 @@ soup base:
   sometimes: [gluten, dairy, celery]
   role: seasoning
   serving: 2
+  english: stock powder
   names: { ko: 라면스프, he: אבקת מרק }
 
 hard pretzels:

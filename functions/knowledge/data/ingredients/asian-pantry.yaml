@@ -77,6 +77,7 @@ myoga:
   nearest: true
   per100g: { kcal: 11, protein: 2.3, carb: 1.3, fat: 0.1, fibre: 0.5, sugar: 0.2, sodium: 41 }
   serving: 8
+  english: ginger buds
   names: { en: myoga ginger, ja: みょうが | ミョウガ | 茗荷 }
 
 torch ginger:

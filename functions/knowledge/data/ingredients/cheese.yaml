@@ -97,6 +97,7 @@ stracchino:
   per100g: { kcal: 300, protein: 19.8, carb: 0.5, fat: 24.3, fibre: 0, sugar: 0.5, sodium: 842 }
   tags: [lactose]
   serving: 45
+  english: stracchino cheese
   names: { en: crescenza | squacquerone | robiola, it: stracchino | crescenza | squacquerone | robiola | tomino | giuncata | casatella, he: סטרצ'יאטלה }
 
 taleggio:
@@ -197,6 +198,7 @@ muenster:
   usda: 171245
   per100g: { kcal: 368, protein: 23.4, carb: 1.1, fat: 30, fibre: 0, sugar: 1.1, sodium: 628 }
   serving: 30
+  english: Munster cheese
   names: { en: munster | limburger | époisses | maroilles | livarot | brick cheese, fr: munster | maroilles | époisses, de: handkäse | handkäs | harzer | limburger | romadur, cs: tvarůžky | syrečky | olomoucké tvarůžky | romadur, ru: мюнстер }
 
 swiss cheese:
@@ -303,6 +305,7 @@ kashkaval:
   nearest: true
   per100g: { kcal: 351, protein: 25.6, carb: 2.1, fat: 26.6, fibre: 0, sugar: 0.6, sodium: 727 }
   serving: 40
+  english: yellow cheese
   names: { en: yellow cheese | kasseri | kasar | kashar | cascaval | kashkawan, pl: żółty ser, bg: кашкавал, el: κασέρι, tr: kaşar | kaşarlı | kaşar peyniri | eski kaşar | taze kaşar, ar: قشقوان | جبنة رومي | رومي | كشكوان | قشقوال, he: קשקבל | גבינה צהובה, cs: kaškaval, ru: кашкавал, uk: кашкавал }
 
 kefalotyri:
@@ -311,6 +314,7 @@ kefalotyri:
   nearest: true
   per100g: { kcal: 387, protein: 31.8, carb: 3.6, fat: 26.9, fibre: 0, sugar: 0.7, sodium: 1433 }
   serving: 25
+  english: kefalotyri cheese
   names: { en: kefalotiri | graviera | kefalograviera, el: κεφαλοτύρι | γραβιέρα | κεφαλογραβιέρα | λαδοτύρι | φορμαέλα | σαν μιχάλη | αρσενικό, he: קפלוטירי, ru: кефалотири, bg: кефалотири }
 
 akkawi:
@@ -319,6 +323,7 @@ akkawi:
   nearest: true
   per100g: { kcal: 299, protein: 18.1, carb: 3, fat: 23.8, fibre: 0, sugar: 2.3, sodium: 751 }
   serving: 55
+  english: akkawi cheese
   names: { en: akawi | nabulsi | jibneh, ar: عكاوي | جبنة نابلسية, he: עכאווי }
 
 sulguni:
@@ -327,6 +332,7 @@ sulguni:
   nearest: true
   per100g: { kcal: 318, protein: 21.6, carb: 2.5, fat: 24.6, fibre: 0, sugar: 1, sodium: 710 }
   serving: 60
+  english: sulguni cheese
   names: { en: suluguni | imeretian cheese, ru: сулугуни | имеретинский сыр | чечил, uk: сулугуні, he: סולוגוני | סולגוני, pl: sulguni, bg: сулгуни, el: σουλουγκούνι, cs: suluguni }
 
 gouda:
@@ -355,6 +361,7 @@ tilsit:
   usda: 170852
   per100g: { kcal: 340, protein: 24.4, carb: 1.9, fat: 26, fibre: 0, sugar: 0, sodium: 753 }
   serving: 30
+  english: Tilsit cheese
   names: { en: tilsiter | västerbotten, de: tilsiter, sv: västerbottensost | västerbotten | prästost | herrgårdsost, ru: тильзитер, uk: тільзітер, pl: tylżycki }
 
 smoked cheese:
@@ -424,6 +431,7 @@ quark:
   per100g: { kcal: 98, protein: 11.1, carb: 3.4, fat: 4.3, fibre: 0, sugar: 2.7, sodium: 315 }
   tags: [lactose]
   serving: 80
+  english: curd cheese
   names: { en: curd cheese | farmer's cheese | farmer cheese | tvorog | twarog | fromage blanc | fromage frais | topfen, fr: fromage blanc | fromage frais | faisselle | petit-suisse, de: quark | topfen, nl: kwark | plattekaas, sv: kvarg | kesella, pl: twaróg | twarożek | twarogiem | biały ser | twarogowy, cs: tvaroh | tvarohový, ru: творог | творожный | творожок | творожная масса, uk: кисломолочний сир | домашній сир | сир кисломолочний | сирна маса, bg: извара, he: גבינה לבנה | טבורוג, el: κουάρκ }
 
 cheese curds:

@@ -153,6 +153,7 @@ pastirma:
   per100g: { kcal: 153, protein: 31.1, carb: 2.8, fat: 1.9, fibre: 0, sugar: 2.7, sodium: 2790 }
   tags: [processed]
   serving: 40
+  english: spiced cured beef
   names: { en: basturma | basterma | pastourma, ru: бастурма, uk: бастурма, bg: пастърма, el: παστουρμάς, tr: pastırma | pastırmalı, ar: بسطرمة | بسترما, he: בסטורמה | בסטרמה, pl: basturma, cs: basturma }
 
 deli turkey:
@@ -261,6 +262,7 @@ weisswurst:
   per100g: { kcal: 341, protein: 14, carb: 0, fat: 31.7, fibre: 0, sugar: 0, sodium: 60 }
   sometimes: [celery]
   serving: 140
+  english: white veal sausage
   names: { en: white sausage | veal sausage, fr: saucisse de veau, de: weißwurst | weißwürste, ja: ヴァイスヴルスト, ru: мюнхенские колбаски, uk: мюнхенські ковбаски, bg: вайсвурст, cs: mnichovská klobása }
 
 frankfurter:
@@ -285,6 +287,7 @@ kielbasa:
   usda: 25221310
   per100g: { kcal: 337, protein: 12.5, carb: 5, fat: 29.7, fibre: 0, sugar: 2.4, sodium: 1062 }
   serving: 120
+  english: smoked sausage
   names: { en: polish sausage | smoked sausage | kransky | kabanos | cabanossi | kolbasz | hot link, fr: saucisse de morteau | montbéliard | saucisse fumée, de: krakauer | mettwurst | mettenden | cabanossi | debreziner | pinkel | pfefferbeißer | polnische | bregenwurst, nl: rookworst, pl: kabanos | krakowska sucha | kiełbasa śląska, ru: охотничьи колбаски | кабаноси | краковская, uk: мисливські ковбаски | пікниця | кабаноси | дрогобицька, zh: 红肠, cs: čabajka | ostravská klobása | cigáro | čabajská, he: קבנוס, ko: 킬바사, el: κιελμπάσα, bg: кабаноси }
 
 chorizo:
@@ -318,6 +321,7 @@ sucuk:
   per100g: { kcal: 261, protein: 12.6, carb: 1.9, fat: 22.2, fibre: 0, sugar: 1.5, sodium: 1140 }
   tags: [processed]
   serving: 50
+  english: spicy beef sausage
   names: { en: sujuk | soujouk | sojouk | sudzuk | turkish sausage | sojok | sujok, de: knoblauchwurst, ru: суджук, bg: суджук, el: σουτζούκι, tr: sucuk | sucuklu | sucuğu, ar: سجق, he: סוג'וק, uk: суджук, cs: sudžuk, pl: sudżuk }
 
 chinese sausage:
@@ -337,6 +341,7 @@ vietnamese pork sausage:
   usually: [fish]
   tags: [processed]
   serving: 60
+  english: pork roll
   names: { en: cha lua | gio lua | vietnamese ham | vietnamese sausage | moo yor, th: หมูยอ | ไก่ยอ, vi: chả lụa | giò lụa | chả | giò | chả quế | chả bò | giò bò | giò tai | chả cốm | chả chiên | chả huế | giò sống | chả mỡ | giò bê | giò me | chả cây | giò thủ | giò xào | mọc }
 
 fermented pork sausage:
@@ -374,6 +379,7 @@ bread sausage:
   allergens: [gluten]
   tags: [grain]
   serving: 130
+  english: bread and meat sausage
   names: { en: farinheira | alheira, pt: farinheira | alheira, es: farinato }
 
 nduja:

@@ -8,6 +8,7 @@ dairy:
   tags: [dairy]
   role: liquid
   serving: 30
+  english: milk products
   names: { en: dairy products | milk products | milk solids | milk protein | lactose | casein | caseinate, es: lácteos | lactosa | productos lácteos | caseína, fr: produits laitiers | laitage | lactose | protéines de lait | caséine, it: latticini | lattosio | caseina, de: milchprodukte | milcheiweiß | laktose | milcherzeugnisse | milchzucker | milchprotein | kasein | molkereiprodukt, pt: laticínios | lacticínios | lactose | caseína | bebida láctea | láctea | lácteo | composto lácteo, nl: zuivel | lactose | melkeiwit | melkeiwitten | caseïne, sv: mejeriprodukter | laktos | mjölkprotein | kasein, pl: nabiał | laktoza | białko mleka | kazeina, cs: mléčné výrobky | laktóza | mléčná bílkovina | kasein, ru: молочные продукты | лактоза | молочный белок | казеин | кисломолочный | молочка, uk: молочні продукти | лактоза | молочний білок | кисломолочний, bg: млечни продукти | лактоза, el: γαλακτοκομικά | λακτόζη, tr: süt ürünleri | laktoz | kazein, ar: ألبان | منتجات الألبان | لاكتوز | كازين, he: מוצרי חלב | לקטוז | חלבי | קזאין | חלבון חלב, hi: डेयरी | दुग्ध उत्पाद, th: ผลิตภัณฑ์นม | แลคโตส, vi: chế phẩm sữa | bơ sữa, id: produk susu | laktosa, ms: tenusu | laktosa, zh: 乳制品 | 奶制品 | 乳糖 | 奶类 | 乳 | 酪 | 酪蛋白 | 乳脂, ja: 乳製品 | 乳成分 | 乳 | カゼイン, ko: 유제품 | 유당 | 카제인 }
 
 milk:
@@ -87,6 +88,7 @@ khoa:
   per100g: { kcal: 496, protein: 26.3, carb: 38.4, fat: 26.7, fibre: 0, sugar: 38.4, sodium: 371 }
   role: sweet
   serving: 30
+  english: milk solids
   names: { en: khoya | mawa | khova | mava | khowa, hi: खोया | मावा | खोआ | खोवा | खवा }
 
 whey:
@@ -194,6 +196,7 @@ kashk:
   nearest: true
   per100g: { kcal: 97, protein: 9, carb: 4, fat: 5, fibre: 0, sugar: 4, sodium: 35 }
   serving: 25
+  english: dried yogurt
   names: { en: jameed | qurut | dried yogurt, tr: kurut, ar: جميد | إقط | مضير, ru: курт, he: ג'מיד | אבן יוגורט, uk: курт }
 
 butter:

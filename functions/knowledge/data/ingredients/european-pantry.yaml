@@ -16,6 +16,7 @@ gofio:
   per100g: { kcal: 340, protein: 13.2, carb: 72, fat: 2.5, fibre: 10.7, sugar: 0.4, sodium: 2 }
   role: starch
   serving: 45
+  english: toasted grain flour
   names: { es: gofio | escaldón }
 
 picos:
@@ -23,6 +24,7 @@ picos:
   usda: 51184000
   per100g: { kcal: 412, protein: 12, carb: 68.4, fat: 9.5, fibre: 3, sugar: 1.3, sodium: 713 }
   serving: 25
+  english: small breadsticks
   names: { es: picos | piquitos | colines | rosquilletas, it: frisa }
 
 cashew apple:
@@ -39,4 +41,5 @@ wafer bonbon:
   nearest: true
   per100g: { kcal: 510, protein: 5.7, carb: 64.7, fat: 25.4, fibre: 1, sugar: 48.5, sodium: 126 }
   usually: [treeNuts, peanuts]
+  english: chocolate wafer
   names: { pt: sonho de valsa | ouro branco | serenata de amor }

@@ -54,6 +54,7 @@ canned tuna:
   usda: 173708
   per100g: { kcal: 198, protein: 29.1, carb: 0, fat: 8.2, fibre: 0, sugar: 0, sodium: 416 }
   serving: 80
+  english: tuna
   names: { en: tinned tuna | tuna fish | tunafish | tuna flakes | tuna chunks, es: atún en lata | atún en conserva | atún de ijar, it: tonno sott'olio, ja: ツナ | シーチキン, ko: 참치캔 | 고추참치 | 캔참치, ru: консервированный тунец, pt: atum sólido, he: טונה בשמן }
 
 fatty tuna:
@@ -233,6 +234,7 @@ reef fish:
   usda: 173699
   nearest: true
   per100g: { kcal: 128, protein: 26.3, carb: 0, fat: 1.7, fibre: 0, sugar: 0, sodium: 57 }
+  english: sea fish
   names: { en: parrotfish | triggerfish | hogfish | sheepshead | rabbitfish | wrasse | tautog | blackfish | tripletail | leatherjacket | tarakihi | blue eye trevalla | isaki | grunt | margate | amberjack collar | spot fish | porgie | pinfish | sea mullet | cabezon | opaleye | greenling | barrelfish | rosefish | almaco | uku | ulua | hebi | nairagi | shutome | moonfish | escolar belly | cusk eel | garrick | kob | john dory cheeks | morwong | nannygai | luderick | warehou | blue eye, es: pez loro | vieja | chita | pejesapo, it: aguglia, pt: peixe-porco | namorado, ru: вомер, el: σκάρος, ar: صافي | حريد | سيجان | شعور | جش | فسكر | مرجان | فريدي | بياض | شعم | نقرور | قابط | بدح | لوت | سمك مكرونة | مليفة | براكودا | جربيدي | سرغوس | عندق | طرادي | كوفر | سمك بني | صبور, id: baronang | kakatua | ekor kuning | kuwe | roa | kue lilin | ayam ayam | kerapu macan | kaneke | sukang | katamba, zh: 剥皮鱼 | 耗儿鱼 | 泥猛 | 青衣 | 苏眉 | 九肚鱼 | 池鱼 | 沙尖 | 虾虎鱼 | 马面鱼 | 龙头鱼 | 午仔鱼 | 沙尖鱼 | 红衫鱼, ja: カワハギ | グルクン | いさき | イサキ | うつぼ | ウツボ | めひかり | メヒカリ | はたはた | ハタハタ | かわはぎ | ほうぼう | とびうお | にぎす | めごち | はぜ, ko: 쥐치 | 곰치 | 물메기 | 양미리 | 임연수어 | 이면수 | 놀래미, vi: cá dìa | cá bò | cá bò da | cá bò hòm | cá đục | cá khoai | cá mó | cá nâu | cá sơn | cá nhồng | cá chỉ vàng | cá mai | cá chuồn | cá bè | cá sòng | cá nhái | cá gáy | cá tà ma | cá đổng | cá chìa vôi | cá ngân | cá sơn gà | cá tắc kè | cá kình | cá bã trầu | cá lạt | cá chẻm, ms: ikan sebelah laut | selayang | gelama | duri | mayong | parang | ikan parang | tamban | talang | pelaling | ikan jenahak, th: ปลาทราย | ปลาสำลี | ปลาสาก, tr: eşkina | granyöz | sarpa | melanur | isparoz | kupes | lidaki | çitari | sokkan | ıskarmoz | baraküda | sargoz | hani balığı | lambuka | kikla | gopez | işkine, he: ברקודה | מליטה | אראס | גומבר | מרמור }
 
 hoki:
@@ -547,6 +549,7 @@ unagi:
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
   usually: [soy, gluten]
   tags: [sugar]
+  english: eel
   names: { en: glazed eel | bbq eel | barbecued eel, ru: унаги, uk: унагі | вугор унагі, bg: унаги, he: אונאגי, th: อุนางิ, ko: 우나기, vi: lươn nhật, el: ουνάγκι, ar: أوناجي }
 
 conger eel:
@@ -626,6 +629,7 @@ tobiko:
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   sometimes: [soy, gluten]
   serving: 10
+  english: flying fish roe
   names: { en: flying fish roe | masago | smelt roe | capelin roe | tobikko | ebiko | smelt egg | flying fish egg, fr: œufs de poisson volant, it: uova di pesce volante, de: fliegenfischrogen, ru: тобико | масаго | икра летучей рыбы, uk: тобіко | масаго, he: טוביקו | מסאגו, zh: 飞鱼籽 | 飞鱼子, ja: とびこ | とびっこ | トビコ, ko: 날치알, vi: trứng cá chuồn, cs: tobikem, nl: vliegende viskuit | vliegvis eitjes, bg: тобико, ar: توبيكو, th: โทบิโกะ, tr: uçan balık yumurtası, el: τομπίκο | μασάγκο, pt: massagô | ovas de peixe voador }
 
 cod roe:
@@ -680,6 +684,7 @@ kamaboko:
   sometimes: [gluten, soy]
   tags: [processed]
   serving: 30
+  english: fish cake
   names: { en: narutomaki | naruto | chikuwa | hanpen, ru: камабоко, th: ชิกุวะ, id: cikuwa | chikuwa | cikua, zh: 鱼板 | 竹轮 | 鱼糕 | 鱼腐, ja: かまぼこ | 蒲鉾 | カマボコ | ちくわ | 竹輪 | はんぺん | なると | ナルト | 笹かま | 板わさ | 練り物 | しんじょ | 真丈 | しんじょう | ちく, ko: 가마보코 }
 
 eomuk:
@@ -699,6 +704,7 @@ shredded shark fin:
   usda: 173697
   nearest: true
   per100g: { kcal: 130, protein: 21, carb: 0, fat: 4.5, fibre: 0, sugar: 0, sodium: 79 }
+  english: shark fin
   names: { zh: 鲍翅 | 大鲍翅 }
 
 crab roe garnish:

@@ -126,6 +126,7 @@ umeboshi:
   per100g: { kcal: 145, protein: 1, carb: 3.8, fat: 15.3, fibre: 3.3, sugar: 0.5, sodium: 1556 }
   role: topping
   serving: 10
+  english: pickled plum
   names: { en: ume | pickled plum | salted plum | sour plum | li hing | li hing mui | umeshiso | ume shiso | umekyu, th: บ๊วย | เกี้ยมบ๊วย, vi: xí muội, ms: asam boi, zh: 话梅 | 酸梅 | 乌梅, ja: 梅 | 梅干し | 梅肉 | うめ | 南高梅 }
 
 cherry:
@@ -665,4 +666,5 @@ ambarella:
   usda: 63100100
   nearest: true
   per100g: { kcal: 68, protein: 0.7, carb: 16.2, fat: 0.2, fibre: 1.8, sugar: 12, sodium: 1 }
+  english: June plum
   names: { vi: cóc, id: kedondong, ms: kedondong | ambra | umbra }

@@ -471,6 +471,7 @@ pulse flour:
   tags: [fodmap]
   role: starch
   serving: 35
+  english: bean flour
   names: { en: lentil flour | pea flour | bean flour | urad flour | mung bean flour | mung bean starch, he: קמח עדשים, tr: mercimek unu }
 
 quinoa:
@@ -497,6 +498,7 @@ job's tears:
   tags: [grain]
   role: starch
   serving: 40
+  english: Job's tears
   names: { en: coix | chinese pearl barley | adlay, th: ลูกเดือย, vi: ý dĩ | bo bo, zh: 薏米 | 薏仁, ja: はと麦 | ハトムギ, ko: 율무 }
 
 sorghum:

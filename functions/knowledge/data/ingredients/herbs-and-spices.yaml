@@ -224,6 +224,7 @@ rose petal:
   nearest: true
   per100g: { kcal: 15, protein: 1, carb: 3.3, fat: 0.1, fibre: 0, sugar: 0, sodium: 5 }
   serving: 1
+  english: rose
   names: { en: edible flowers | gulkand | osmanthus | sakura | cherry blossom | butterfly pea | rose flavor | rose flavour | gulab | violet | viola | pansy | cornflower | calendula | honeysuckle | lilac | flower petals | magnolia | rose | rose blossom, tr: gül, ar: ورد, hi: गुलाब | गुलकंद | रोज़, th: อัญชัน | กุหลาบ | อัญชัญ | มะลิ | ซากุระ, vi: hoa hồng | hoa đậu biếc, zh: 玫瑰 | 桂花 | 樱花 | 蝶豆花, ja: 桜 | さくら, ko: 장미, pl: róża | różą, uk: троянда, he: ורדים | עלי ורדים, ru: лепестки роз | чайная роза, bg: розов цвят, el: ροδοπέταλα | τριαντάφυλλο }
 
 hibiscus:
@@ -328,6 +329,7 @@ gochugaru:
   nearest: true
   per100g: { kcal: 318, protein: 12, carb: 56.6, fat: 17.3, fibre: 27.2, sugar: 10.3, sodium: 30 }
   serving: 4
+  english: chili flakes
   names: { en: korean chili flakes | korean chili powder, ko: 고춧가루, he: גוצ'וגארו }
 
 cayenne:
@@ -561,6 +563,7 @@ amchur:
   per100g: { kcal: 298, protein: 12.4, carb: 55, fat: 17.8, fibre: 41.9, sugar: 0, sodium: 35 }
   role: seasoning
   serving: 2
+  english: dried mango powder
   names: { en: amchoor | mango powder | dried mango powder, hi: अमचूर }
 
 sumac:
@@ -655,6 +658,7 @@ five spice:
   usda: 170924
   nearest: true
   per100g: { kcal: 325, protein: 14.3, carb: 55.8, fat: 14, fibre: 53.2, sugar: 2.8, sodium: 52 }
+  english: five-spice
   names: { en: five-spice powder | chinese five spice | 5 spice, fr: cinq épices | cinq parfums, de: fünf gewürze, vi: ngũ vị | ngũ vị hương | húng lìu, zh: 五香 | 五香粉 | 十三香, he: חמשת התבלינים, th: ผงพะโล้, ru: пять специй, pl: pięć przypraw }
 
 ras el hanout:
@@ -727,6 +731,7 @@ old bay:
   per100g: { kcal: 282, protein: 13.5, carb: 49.7, fat: 14.3, fibre: 34.8, sugar: 7.2, sodium: 2867 }
   allergens: [celery]
   usually: [mustard]
+  english: Old Bay seasoning
   names: { en: old bay seasoning | seafood seasoning | crab seasoning }
 
 shichimi:
@@ -736,6 +741,7 @@ shichimi:
   per100g: { kcal: 282, protein: 13.5, carb: 49.7, fat: 14.3, fibre: 34.8, sugar: 7.2, sodium: 2867 }
   allergens: [sesame]
   serving: 1
+  english: seven-spice chili
   names: { en: togarashi | shichimi togarashi | nanami, zh: 七味粉, ja: 七味 | 七味唐辛子, ko: 시치미, he: טוגראשי | שיצ'ימי | טוגרשי, ru: шичими | тогараши, uk: шічімі | тогараші }
 
 furikake:
@@ -749,6 +755,7 @@ furikake:
   tags: [fish]
   role: topping
   serving: 4
+  english: rice seasoning
   names: { zh: 香松, ja: ふりかけ, ko: 후리카케 | 후리가케 | 후리가께 | 밥친구, he: פוריקקה | פוריקאקה, th: ผงโรยข้าว | ฟุริคาเกะ, ru: фурикаке, uk: фурікаке }
 
 everything seasoning:
@@ -759,6 +766,7 @@ everything seasoning:
   allergens: [sesame]
   tags: [fodmap]
   serving: 4
+  english: everything bagel seasoning
   names: { en: everything bagel seasoning | everything spice | everything spiced | everything crunch | everything seeds | everything bagel spice | everything crust | everything crumble }
 
 msg:

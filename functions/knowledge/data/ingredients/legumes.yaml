@@ -76,6 +76,7 @@ adzuki bean:
   usda: 173728
   per100g: { kcal: 128, protein: 7.5, carb: 24.8, fat: 0.1, fibre: 7.3, sugar: 0, sodium: 8 }
   serving: 60
+  english: red bean
   names: { en: azuki | adzuki | red bean | aduki, th: ถั่วแดง, vi: đậu đỏ, ms: kacang merah, zh: 红豆 | 赤豆, ja: 小豆 | あずき, ko: 팥, he: אזוקי }
 
 red bean paste:
@@ -123,12 +124,14 @@ urad dal:
   is: lentil
   usda: 172427
   per100g: { kcal: 105, protein: 7.5, carb: 18.3, fat: 0.6, fibre: 6.4, sugar: 2, sodium: 7 }
+  english: black lentil
   names: { en: urad | urid | black gram | black lentil, hi: उड़द | उरद | बड़ी | वड़ी }
 
 toor dal:
   is: lentil
   usda: 172437
   per100g: { kcal: 121, protein: 6.8, carb: 23.3, fat: 0.4, fibre: 6.7, sugar: 0, sodium: 5 }
+  english: split pigeon pea
   names: { en: pigeon pea | tuvar | arhar | yellow lentil | gandules | gungo pea | toor | paruppu, es: gandules | guandú, hi: अरहर | तूर | तुअर }
 
 chana dal:
@@ -137,6 +140,7 @@ chana dal:
   nearest: true
   per100g: { kcal: 164, protein: 8.9, carb: 27.4, fat: 2.6, fibre: 7.6, sugar: 4.8, sodium: 243 }
   serving: 130
+  english: split chickpea
   names: { en: split chickpea | split bengal gram, hi: चना दाल }
 
 split pea:

@@ -61,6 +61,7 @@ t-bone:
   usda: 21103150
   per100g: { kcal: 252, protein: 26.2, carb: 0, fat: 15.6, fibre: 0, sugar: 0, sodium: 372 }
   serving: 280
+  english: T-bone
   names: { en: t-bone steak | porterhouse | porterhouse steak, ru: ти-бон | тибон | т-бон | портерхаус, th: ทีโบน, zh: 丁骨, ja: ティーボーン, ko: 티본, he: טי בון | פורטרהאוס, ar: تي بون, tr: tibon, uk: ті-бон | портерхаус, bg: ти-бон, el: τιμπόουν }
 
 rump:
@@ -97,6 +98,7 @@ flat iron:
   usda: 169479
   per100g: { kcal: 210, protein: 27.6, carb: 0, fat: 11.1, fibre: 0, sugar: 0, sodium: 85 }
   serving: 180
+  english: flat iron steak
   names: { en: flat iron steak | flatiron | top blade | featherblade | oyster blade | blade steak, zh: 板腱 | 匙柄 | 板健, ja: ミスジ, ko: 부채살 | 살치살, he: פלאט איירון, ru: топ блейд | флэт айрон, uk: топ блейд }
 
 picanha:
@@ -111,6 +113,7 @@ brisket:
   is: beef
   usda: 21417100
   per100g: { kcal: 231, protein: 29.4, carb: 0, fat: 12, fibre: 0, sugar: 0, sodium: 377 }
+  english: beef brisket
   names: { en: beef brisket | brisket point | brisket flat | moist brisket | chopped beef, es: pecho de res | suadero, fr: poitrine de bœuf, it: punta di petto, de: rinderbrust | ochsenbrust, pt: peito bovino | cupim, nl: runderborst | klapstuk, sv: oxbringa, pl: mostek wołowy | mostek, cs: hovězí hrudí | hrudí, ru: брискет | говяжья грудинка | грудинка говяжья | телячья грудинка, uk: брискет | яловича грудинка | теляча грудинка, bg: брискет | телешки гърди, el: στήθος μοσχαρίσιο, tr: dana döş | döş, ar: بريسكت, he: בריסקט | חזה בקר, hi: ब्रिस्केट, th: บริสเก็ต, vi: gầu | gàu | vè | gầu bò | nạm bò | ức bò, id: sandung lamur, ms: dada lembu, zh: 牛腩 | 胸口朥 | 胸口油 | 牛胸口 | 牛胸 | 坑腩 | 崩沙腩 | 筋腩 | 牛筋腩, ja: ブリスケット | こうね, ko: 양지 | 브리스킷 }
 
 short rib:
@@ -261,6 +264,7 @@ pig trotter:
   is: pork
   usda: 22707010
   per100g: { kcal: 236, protein: 21.8, carb: 0, fat: 15.9, fibre: 0, sugar: 0, sodium: 380 }
+  english: pig's trotter
   names: { en: trotter | pig's trotter | pig feet | pig's feet | pork feet | pork trotter, es: manitas de cerdo | manitas, fr: pied de porc | pied de cochon, de: schweinefüße, pt: pezinhos | pé de porco | chispe, vi: móng giò | móng | móng heo | khoanh giò | giò móng | chân giò heo | bắp giò | dựng heo, zh: 猪蹄 | 猪手 | 猪脚 | 蹄花 | 蹄 | 美容蹄 | 牛蹄 | 羊蹄, ja: 豚足 | てびち, ko: 돼지족 | 매운족 | 앞족 | 뒷족 | 왕족 | 냉채족, pl: nóżki, bg: свински крачета | крачета, sv: grisfötter, ru: свиные ножки, uk: ратиці | свинячі ніжки, cs: vepřové nožičky, el: ποδαράκια }
 
 pig ear:
@@ -269,6 +273,7 @@ pig ear:
   per100g: { kcal: 236, protein: 26.2, carb: 0, fat: 13.8, fibre: 0, sugar: 0, sodium: 364 }
   tags: [offal]
   serving: 80
+  english: pig's ear
   names: { en: pig's ear | pork ear, es: oreja, pt: orelha, ru: свиные уши, uk: свинячі вуха | вуха | свинячі вушка | вушка свинячі | свинні вушка | копчені вушка, bg: свински уши | уши | ушички, vi: tai heo | tai | tai lợn | lỗ tai heo | mũi heo, zh: 猪耳 | 耳丝 | 耳尖 | 耳片 | 猪耳朵 | 顺风耳, ja: ミミガー, th: หูหมู, cs: vepřová ouška, pl: uszy wieprzowe }
 
 pork rind:
@@ -455,6 +460,7 @@ hasma:
   per100g: { kcal: 73, protein: 16.4, carb: 0, fat: 0.3, fibre: 0, sugar: 0, sodium: 58 }
   role: topping
   serving: 15
+  english: snow frog jelly
   names: { zh: 雪蛤 | 雪蛤膏 | 哈士蟆 }
 
 ground pork and beef:

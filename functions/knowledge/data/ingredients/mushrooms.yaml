@@ -12,6 +12,7 @@ button mushroom:
   is: mushroom
   usda: 169251
   per100g: { kcal: 22, protein: 3.1, carb: 3.3, fat: 0.3, fibre: 1, sugar: 2, sodium: 5 }
+  english: mushroom
   names: { en: white mushroom | champignon | cremini | crimini | chestnut mushroom | baby bella | swiss brown | swiss brown mushroom, es: champiñón | champiñones | champis | champi, fr: champignons de paris, it: champignon | prataioli, de: champignon | champignons | egerlinge, pt: champignon | cogumelo paris, nl: champignon | champignons | kastanjechampignons, sv: champinjon | champinjoner | kastanjechampinjoner, pl: pieczarki | pieczarkowy | pieczarka, cs: žampiony | žampionový, ru: шампиньоны, uk: печериці | шампіньйони | печериць, bg: печурки, el: λευκά μανιτάρια, tr: kültür mantarı | kestane mantarı, ar: فطر أبيض | ماشروم, he: שמפיניון | שמפניון, hi: बटन मशरूम, th: เห็ดแชมปิญอง, vi: nấm mỡ, id: jamur kancing, ms: cendawan butang, zh: 口蘑 | 白蘑菇 | 洋菇, ja: マッシュルーム, ko: 양송이 }
 
 portobello:
@@ -19,6 +20,7 @@ portobello:
   usda: 169243
   per100g: { kcal: 29, protein: 3.3, carb: 4.4, fat: 0.6, fibre: 2.2, sugar: 2.3, sodium: 11 }
   serving: 85
+  english: portobello mushroom
   names: { en: portobello mushroom | portabella | portabello | field mushroom | flat mushroom, ru: портобелло, el: πορτομπέλο, he: פורטובלו | פורטבלו, ko: 포토벨로, ar: بورتبيلو, uk: портобело, bg: портобело }
 
 shiitake:
@@ -46,6 +48,7 @@ enoki:
   usda: 169382
   per100g: { kcal: 37, protein: 2.7, carb: 7.8, fat: 0.3, fibre: 2.7, sugar: 0.2, sodium: 3 }
   serving: 50
+  english: enoki mushroom
   names: { en: enoki mushroom | enokitake | golden needle mushroom, ru: эноки, th: เห็ดเข็มทอง, vi: nấm kim châm | kim châm, zh: 金针菇 | 金菇 | 金针, ja: えのき | エノキ | 榎茸 | なめ茸, ko: 팽이 | 팽이버섯, id: jamur enoki, he: אנוקי, uk: енокі, el: ενόκι }
 
 shimeji:
@@ -54,12 +57,14 @@ shimeji:
   nearest: true
   per100g: { kcal: 33, protein: 3.3, carb: 6.1, fat: 0.4, fibre: 2.3, sugar: 1.1, sodium: 18 }
   serving: 40
+  english: shimeji mushroom
   names: { en: beech mushroom | nameko | seafood mushroom | clamshell mushroom | pioppini, zh: 蟹味菇 | 海鲜菇 | 白玉菇 | 鸿喜菇 | 滑子菇, ja: しめじ | シメジ | なめこ, ko: 만가닥버섯, vi: nấm hải sản | nấm ngọc châm, he: שימג'י, nl: beukenzwam, th: ชิเมจิ | เห็ดชิเมจิ, ru: шимеджи, uk: шімеджі, pt: shimege | chimeji }
 
 maitake:
   is: mushroom
   usda: 169403
   per100g: { kcal: 31, protein: 1.9, carb: 7, fat: 0.2, fibre: 2.7, sugar: 2.1, sodium: 1 }
+  english: maitake mushroom
   names: { en: hen of the woods, zh: 舞茸, ja: 舞茸 | まいたけ | マイタケ, nl: eikhaas, he: מאיטקה, ko: 잎새버섯 }
 
 matsutake:
@@ -82,6 +87,7 @@ wood ear:
   usda: 169237
   per100g: { kcal: 25, protein: 0.5, carb: 6.8, fat: 0, fibre: 0, sugar: 0, sodium: 9 }
   serving: 30
+  english: wood ear mushroom
   names: { en: black fungus | cloud ear | kikurage | wood ear mushroom | fungus, fr: champignons noirs, de: mu-err, pl: grzyby mun | mun, cs: jidášovo ucho | černé houby | čínské houby, ru: древесные грибы | муэр, th: เห็ดหูหนู, vi: mộc nhĩ | nấm mèo, id: jamur kuping, zh: 木耳 | 黑木耳 | 云耳 | 石耳 | 地皮菜 | 秋耳 | 双耳, ja: きくらげ | キクラゲ | 木耳, ko: 목이버섯 | 목이, nl: judasoor | boomoortjes, sv: skogsöron, es: oreja de judas, he: פטריות אוזן | אוזן עץ | פטריות עץ, uk: деревні гриби | муер, bg: дървесни гъби, pt: orelha-de-judas }
 
 porcini:
@@ -111,6 +117,7 @@ honey fungus:
   usda: 169252
   nearest: true
   per100g: { kcal: 28, protein: 2.2, carb: 5.3, fat: 0.5, fibre: 2.2, sugar: 2.3, sodium: 2 }
+  english: honey mushroom
   names: { en: honey mushroom | saffron milk cap | slippery jack | butter mushroom | hedgehog mushroom, fr: pied de mouton | lactaire, it: chiodini, de: hallimasch | butterpilz | semmelstoppelpilz, pl: opieńki | rydze, ru: опята | рыжики, uk: опеньки, zh: 榛蘑, bg: пънчушки, cs: václavky }
 
 truffle:

@@ -167,6 +167,7 @@ keluak:
   sometimes: [treeNuts]
   role: seasoning
   serving: 8
+  english: black keluak nut
   names: { en: kluwek | buah keluak | black nut, id: kluwek | keluak | kluwak | pucung }
 
 melinjo:
@@ -175,6 +176,7 @@ melinjo:
   per100g: { kcal: 182, protein: 4.3, carb: 37.6, fat: 1.7, fibre: 0, sugar: 0, sodium: 7 }
   role: topping
   serving: 20
+  english: melinjo nut
   names: { en: belinjo | gnemon, id: melinjo | emping }
 
 acorn:
@@ -198,6 +200,7 @@ desiccated coconut:
   usda: 170170
   per100g: { kcal: 660, protein: 6.9, carb: 23.7, fat: 64.5, fibre: 16.3, sugar: 7.4, sodium: 37 }
   serving: 10
+  english: grated coconut
   names: { en: shredded coconut | coconut flakes | grated coconut | toasted coconut | coconut chips | coconut flour | coconut butter, es: coco rallado | harina de coco, fr: coco râpée | farine de coco, it: farina di cocco | cocco rapè, de: kokosraspel | kokosflocken | kokosmehl, pt: coco ralado | farinha de coco, nl: kokosrasp | kokosmeel, sv: kokosflingor | kokosmjöl, pl: wiórki kokosowe | mąka kokosowa, cs: strouhaný kokos | kokosová mouka, ru: кокосовая стружка | кокосовая мука, uk: кокосова стружка, bg: кокосови стърготини | кокосово брашно, el: τριμμένη καρύδα, tr: rendelenmiş hindistan cevizi, ar: جوز هند مبشور, he: שבבי קוקוס, hi: नारियल बुरादा, th: มะพร้าวขูด, vi: dừa nạo | dừa nướng | dừa vụn | dừa sấy, id: kelapa parut, ms: kerisik | kelapa parut, zh: 椰蓉 | 椰丝, ja: ココナッツファイン, ko: 코코넛가루 }
 
 tiger nut:

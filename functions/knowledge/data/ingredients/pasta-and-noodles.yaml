@@ -42,6 +42,7 @@ pulse pasta:
   tags: [fodmap]
   role: starch
   serving: 200
+  english: lentil or chickpea pasta
   names: { en: chickpea pasta | lentil pasta | red lentil pasta | pea pasta | bean pasta, es: pasta de lentejas, it: pasta di legumi | pasta di ceci, de: linsennudeln | kichererbsennudeln }
 
 rice pasta:
@@ -175,6 +176,7 @@ ditalini:
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
   serving: 100
+  english: small pasta
   names: { en: pastina | tubetti | stelline | acini di pepe | anelletti | ditali, fr: crozets, it: ditalini | pastina | tubetti, de: fleckerl | suppennudeln | tarhonya | tarhonja | sternchennudeln | sternchen, pl: zacierka, cs: fleky | tarhoňa }
 
 tagliatelle:
@@ -354,4 +356,5 @@ shirataki:
   per100g: { kcal: 14, protein: 0.4, carb: 3, fat: 0.2, fibre: 1, sugar: 1.2, sodium: 107 }
   role: vegetable
   serving: 100
+  english: konjac noodles
   names: { en: konjac | konnyaku | konjac noodles | shirataki noodles | kelp noodles, de: konjaknudeln, th: บุก | เส้นบุก, zh: 魔芋 | 蒟蒻 | 魔芋结 | 魔芋丝 | 芋丝结 | 蒟蒻丝, ja: こんにゃく | コンニャク | 蒟蒻 | しらたき | 白滝 | 糸こん | 刺身こんにゃく | さしみこんにゃく, ko: 곤약 | 실곤약 | 천사채, he: אטריות קונג'אק | קונג'אק | שיראטקי, ru: ширатаки }

@@ -188,6 +188,7 @@ mock meat:
   tags: [processed, legume]
   role: protein
   serving: 110
+  english: plant-based meat
   names: { en: plant-based meat | vegan meat | meat substitute | meat alternative | vegetarian meat | plant protein | plant-based protein | plant-based patty | beyond meat | impossible meat | vegan chicken | mock chicken | vegetarian chicken | vegan beef | vegan mince | vegan sausage | veggie sausage | vegetarian sausage | vegan bacon | facon | vegan ham | vegan chorizo | vegan pepperoni | gardein | chikn | chik | chickn | tofurky | chick'n | chik'n | impossible patty | beyond patty | beyond sausage | impossible sausage | moving mountains | vegetarian butcher | meatless farm | linda mccartney | morningstar | boca burger | field roast | lightlife | redefine meat | heura | tindle | fakon | fakin bacon | soysage | veggie crumbles | veggie mince | meat-free mince | vegan patty | quorn vegan | vegan quorn, es: carne vegetal | carne vegana | heura, fr: viande végétale | simili-carné | haché végétal | poulet végétal, it: carne vegetale, de: fleischersatz | pflanzenfleisch | veganes hack | veggie-hack | valess | veggiehack | pflanzenprotein | sonnenblumenprotein | sonnenblumenhack | planted | fleischalternative, pt: carne vegetal, nl: vleesvervanger | vegetarisch gehakt | vega kip | vegetarische slager | kipstuckjes | vegagehakt, sv: vegofärs | växtbaserat kött | anamma | formbar färs, pl: mięso roślinne, cs: rostlinné maso, ru: растительное мясо, uk: рослинне м'ясо, bg: растително месо, el: φυτικό κρέας, tr: bitkisel et, ar: لحم نباتي, he: תחליף בשר | בשר צמחי | ביונד מיט | ביונד | רידיפיין | טבעול, hi: मॉक मीट, th: เนื้อเทียม | เนื้อเจ | หมูเจ | ไก่เจ, vi: thịt chay | gà chay | sườn chay | bò chay | chả chay, id: daging nabati, ms: daging tiruan, zh: 素肉 | 植物肉 | 人造肉 | 素火腿, ja: 代替肉 | ベジミート, ko: 대체육 | 식물성 고기 }
 
 mock seafood:
@@ -197,6 +198,7 @@ mock seafood:
   tags: [processed]
   role: protein
   serving: 100
+  english: plant-based seafood
   names: { en: vegan fish | vegan shrimp | vegan prawn | vegan tuna | vegan salmon | mock fish | mock prawn | mock abalone | vegetarian fish | plant-based fish | tofish | fishless | f'sh | tuno, th: ปลาเจ | กุ้งเจ, zh: 素鱼 | 素虾 | 素鲍鱼 | 素蟹粉 }
 
 seitan:
@@ -218,6 +220,7 @@ quorn:
   tags: [processed]
   role: protein
   serving: 110
+  english: Quorn
   names: { en: mycoprotein }
 
 pea protein:

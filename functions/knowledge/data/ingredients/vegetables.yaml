@@ -276,6 +276,7 @@ canned tomato:
   usda: 170501
   per100g: { kcal: 32, protein: 1.6, carb: 7.3, fat: 0.3, fibre: 1.9, sugar: 4.4, sodium: 186 }
   serving: 80
+  english: tomato
   names: { en: tinned tomato | crushed tomato | peeled tomato | passata | san marzano | san marzano tomato | tomato pulp, es: tomate triturado, fr: tomates concassées, it: pelati | passata | polpa di pomodoro, pt: tomate pelado | tomates pelados, he: סן מרצאנו | עגבניות מרוסקות, ru: пелати | пилати | томаты в собственном соку, uk: пелаті, pl: pelati, cs: loupaná rajčata | drcená rajčata }
 
 tomato paste:
@@ -637,6 +638,7 @@ tuber:
   tags: [starchy]
   role: starch
   serving: 120
+  english: root vegetable
   names: { en: oca | olluco | arracacha | crosne | chinese artichoke | arrowhead | elephant yam | suran, es: olluco | chuño | arracacha | papalisa, fr: crosne, pt: mandioquinha | batata baroa | cará | baroa | mangarito | yacon, th: หัวมัน | มันต้ม | มันฉาบ, vi: khoai, zh: 慈姑 }
 
 purple yam:
@@ -886,6 +888,7 @@ fernbrake:
   usda: 169405
   per100g: { kcal: 34, protein: 4.6, carb: 5.5, fat: 0.4, fibre: 0, sugar: 0, sodium: 1 }
   serving: 40
+  english: fern shoots
   names: { en: fiddlehead | bracken | gosari | sansai, ru: папоротник, th: ผักกูด | ใบกูด, id: pakis, ms: pucuk paku | midin, zh: 蕨菜 | 山苏 | 过猫 | 蕨根, ja: 山菜 | ぜんまい | わらび, ko: 고사리, uk: папороть }
 
 moringa:
@@ -947,6 +950,7 @@ kombu:
   usda: 168457
   per100g: { kcal: 43, protein: 1.7, carb: 9.6, fat: 0.6, fibre: 1.3, sugar: 0.6, sodium: 233 }
   serving: 15
+  english: kelp
   names: { en: kelp | konbu | dasima, ru: комбу | ламинария, zh: 海带 | 昆布 | 海带结, ja: 昆布 | こんぶ, ko: 다시마, he: קומבו, th: คอมบุ, uk: комбу | ламінарія }
 
 spirulina:
@@ -1017,6 +1021,7 @@ pepperoncini:
   sometimes: [sulphites]
   role: topping
   serving: 20
+  english: pickled peppers
   names: { en: banana pepper | pickled pepper | cherry pepper | guindilla | sport pepper, es: piparras | guindillas de ibarra, de: peperoni | pfefferoni, sv: feferoni | fefferoni, cs: feferonky | beraní rohy | kozí rohy, ru: цицак | пеперончини, bg: пеперончини | лютиви чушлета }
 
 sauerkraut:
@@ -1031,6 +1036,7 @@ chipped potato:
   is: potato
   usda: 170437
   per100g: { kcal: 161, protein: 2.5, carb: 27.5, fat: 5.1, fibre: 2.3, sugar: 0.3, sodium: 391 }
+  english: potato
 
 pickled chili:
   is: pepperoncini

@@ -36,6 +36,7 @@ olive vegetable:
   defining: pickled mustard greens 60, olive 10
   usual: vegetable oil 25, soy sauce 5
   occasional: peanut oil
+  english: preserved olive greens
   names: { zh: 橄榄菜 | 榄菜, th: หนำเลี๊ยบ | หนำเลี้ยบ | กานาฉ่าย }
 bouncy beef ball:
   english: beef balls
@@ -65,6 +66,7 @@ three delicacies:
   serving: 90
   usual: shrimp 35, pork 35, egg 20, shiitake 10
   occasional: squid, sea cucumber, fish ball
+  english: mixed seafood and meat
   names: { zh: 三鲜, ko: 삼선 }
 sour chili broth:
   role: liquid
@@ -92,6 +94,7 @@ wok aromatics:
   serving: 15
   defining: garlic 40
   usual: ginger 25, scallion 35
+  english: stir-fry aromatics
   names: { zh: 葱姜蒜 | 葱姜 | 姜葱 }
 velveting marinade:
   role: seasoning
@@ -99,6 +102,7 @@ velveting marinade:
   defining: cornstarch 30
   usual: soy sauce 30, shaoxing wine 20, vegetable oil 15
   occasional: egg white, oyster sauce, sesame oil
+  english: stir-fry marinade
 stir-fry sauce:
   role: sauce
   serving: 35
@@ -111,6 +115,7 @@ home-style wok seasoning:
   serving: 20
   usual: soy sauce 55, sugar 10, shaoxing wine 15, salt 5, cornstarch 8
   occasional: oyster sauce, sesame oil, chicken stock
+  english: stir-fry seasoning
 hoisin sauce:
   role: sauce
   serving: 25
@@ -136,6 +141,7 @@ doubanjiang:
   serving: 15
   defining: fava bean 40, chili 40, salt 12
   usual: wheat flour 8, soy 8
+  english: chili bean paste
   names: { en: chili bean paste | chilli bean sauce | toban djan, zh: 豆瓣酱 | 豆瓣 | 郫县豆瓣, ja: 豆板醤, ko: 두반장, he: טובנג'אן, th: โต้วป้านเจี้ยง, ru: тобадзян | доубаньцзян }
 black bean sauce:
   role: sauce
@@ -157,6 +163,7 @@ fish-fragrant sauce:
   defining: soy sauce 15, black vinegar 15, sugar 16, chili 8
   usual: doubanjiang 12, wok aromatics 16, cornstarch 4, water 20, shaoxing wine 4
   occasional: sesame oil
+  english: Sichuan garlic sauce
   names: { en: yu xiang | yuxiang | yu hsiang | yu shiang | fish fragrant | sea spice sauce, zh: 鱼香 | 鱼香汁, ko: 어향 | 어향소스, nl: yu sian | yu siang | yu hsiang }
 kung pao sauce:
   role: sauce
@@ -171,6 +178,7 @@ mala sauce:
   defining: chili oil 45, sichuan pepper 4, dried chili 6
   usual: doubanjiang 20, soy sauce 10, wok aromatics 12, sugar 3, sesame 3
   occasional: beef tallow, peanut, fermented black beans
+  english: numbing chili sauce
   names: { en: ma la sauce | mala, th: หม่าล่า | หมาล่า, zh: 麻辣 | 麻辣酱 | 香辣, ja: マーラー, ko: 마라 | 마라소스 }
 szechuan sauce:
   role: sauce
@@ -185,6 +193,7 @@ red oil dressing:
   defining: chili oil 40, soy sauce 25
   usual: black vinegar 10, sugar 7, garlic 8, sesame 4, sesame oil 3, sichuan pepper 1
   occasional: peanut
+  english: chili oil dressing
   names: { zh: 红油汁 | 口水 }
 cold dish dressing:
   role: sauce
@@ -192,6 +201,7 @@ cold dish dressing:
   defining: soy sauce 30, black vinegar 25
   usual: garlic 15, sesame oil 12, sugar 8, chili oil 10
   occasional: peanut, sesame, oyster sauce
+  english: soy and vinegar dressing
   names: { zh: 凉拌汁 | 捞汁 }
 red braising sauce:
   role: sauce
@@ -199,6 +209,7 @@ red braising sauce:
   defining: soy sauce 35, sugar 18
   usual: shaoxing wine 20, ginger 5, scallion 5, star anise 1, water 25
   occasional: oyster sauce
+  english: soy braising sauce
   names: { zh: 红烧汁 | 瑞士汁, nl: hong shau | hong sau }
 master stock:
   role: sauce
@@ -206,6 +217,7 @@ master stock:
   defining: soy sauce 20, water 65
   usual: sugar 6, shaoxing wine 6, five spice 1, ginger 2
   occasional: sesame oil, oyster sauce, fish sauce
+  english: spiced soy stock
   names: { zh: 卤汁 | 老卤 }
 sweet and sour sauce:
   role: sauce
@@ -227,6 +239,7 @@ char siu sauce:
   defining: soy sauce 25, sugar 25
   usual: hoisin sauce 25, honey 12, shaoxing wine 6, five spice 1, oyster sauce 6
   occasional: sesame oil
+  english: barbecue glaze
   names: { zh: 叉烧酱 }
 chinese black pepper sauce:
   english: black pepper sauce
@@ -275,6 +288,7 @@ shacha sauce:
   defining: soybean oil 50, dried fish 18, dried shrimp 8
   usual: garlic 8, shallot 8, sesame 4, dried chili 2
   occasional: peanut
+  english: shacha barbecue sauce
   names: { en: sha cha sauce, zh: 沙茶 | 沙茶酱, ko: 사차장, ja: サーチャージャン }
 salted egg sauce:
   role: sauce
@@ -289,6 +303,7 @@ seasoned soy for steaming:
   defining: soy sauce 55, water 30
   usual: sugar 8, vegetable oil 8
   occasional: fish sauce, sesame oil
+  english: seasoned soy sauce
   names: { zh: 蒸鱼豉油 }
 abalone sauce:
   role: sauce
@@ -303,6 +318,7 @@ superior stock:
   defining: water 92, chicken 3, pork 3
   usual: ham 1, ginger 0.5, salt 0.6
   occasional: scallop, dried shrimp
+  english: rich stock
   names: { zh: 高汤 | 浓汤底 }
 pork bone broth:
   role: liquid
@@ -317,6 +333,7 @@ general tso sauce:
   defining: soy sauce 20, sugar 28, rice vinegar 14, water 25
   usual: wok aromatics 7, dried chili 1, cornstarch 4, sesame oil 2
   occasional: hoisin sauce, oyster sauce
+  english: General Tso's sauce
   names: { en: general tso's sauce }
 chinese orange glaze:
   role: sauce
@@ -357,6 +374,7 @@ bao dough:
   defining: wheat flour 58, water 32
   usual: sugar 6, vegetable oil 3, yeast 1
   occasional: milk, lard
+  english: steamed bun dough
   names: { en: steamed bun dough, sv: baobröd }
 mandarin pancake:
   role: starch

@@ -10,12 +10,14 @@ mentai mayo:
   defining: mayonnaise 70, cod roe 20
   usual: sriracha 8
   occasional: tobiko, soy sauce
+  english: cod roe mayonnaise
   names: { en: mentaiko mayo | mentai sauce | mentaiko sauce | mentai, vi: sốt mentaiko, id: saus mentai | mentai | saos mentai, ja: 明太マヨ | 明太マヨネーズ, ko: 명란마요, zh: 明太子酱 }
 yuzu kosho:
   role: seasoning
   serving: 4
   defining: yuzu 45, green chili 38
   usual: salt 17
+  english: yuzu chili paste
   names: { en: yuzukosho, zh: 柚子胡椒, ja: ゆず胡椒 | 柚子こしょう, he: יוזו קושו }
 negi shio sauce:
   role: sauce
@@ -23,6 +25,7 @@ negi shio sauce:
   defining: scallion 55, sesame oil 28
   usual: lemon juice 10, salt 4, garlic 3
   occasional: chicken stock, sesame
+  english: salty scallion sauce
   names: { ja: ねぎ塩 | ネギ塩 | 塩だれ | 塩ダレ }
 ankake sauce:
   role: sauce
@@ -30,17 +33,20 @@ ankake sauce:
   defining: dashi 75, potato starch 4
   usual: soy sauce 11, mirin 9
   occasional: oyster sauce, sesame oil
+  english: thick savoury sauce
   names: { ja: あんかけ | 餡かけ | 中華あん | そぼろあん | 銀あん | 和風あん | あんからめ }
 oroshi ponzu:
   role: sauce
   serving: 50
   defining: daikon 60, ponzu 40
+  english: grated radish ponzu
   names: { ja: おろしポン酢 | 和風おろし | みぞれ, ko: 오로시 }
 menma:
   role: topping
   serving: 25
   defining: bamboo shoots 88
   usual: soy sauce 7, sugar 3, sesame oil 2
+  english: seasoned bamboo shoots
   names: { ja: メンマ | めんま }
 dashi:
   role: liquid
@@ -48,12 +54,14 @@ dashi:
   defining: water 98
   usual: bonito flakes 1, kombu 1
   occasional: dried anchovy
+  english: dashi stock
   names: { en: dashi stock | dashi broth | bonito broth, ru: даси | хондаши, zh: 出汁 | 日式高汤, ja: だし | ダシ | 出し, ko: 다시 육수, he: דאשי, th: ดาชิ, uk: даші | хондаші, el: ντάσι, bg: даши }
 mentsuyu:
   role: sauce
   serving: 60
   defining: dashi 68, soy sauce 16
   usual: mirin 13, sugar 3
+  english: soy and dashi sauce
   names: { en: tsuyu | tentsuyu | tempura sauce, ja: めんつゆ | つゆ | 天つゆ | つけ汁 | つけだれ | だし醤油 | 出汁醤油, ko: 쯔유 }
 udon broth:
   role: liquid
@@ -66,6 +74,7 @@ japanese simmering sauce:
   serving: 60
   defining: soy sauce 20
   usual: dashi 50, mirin 12, sake 8, sugar 10
+  english: sweet soy broth
   names: { en: warishita, zh: 煮汁, ja: 割り下 }
 teriyaki sauce:
   role: sauce
@@ -79,6 +88,7 @@ yakitori tare:
   serving: 20
   defining: soy sauce 42, mirin 30
   usual: sugar 18, sake 10
+  english: sweet soy glaze
   names: { en: tare | tare sauce | yakitori sauce, ja: タレ | たれ | だれ | 甘だれ | 甘辛, he: טארה, ru: соус якитори, uk: соус якіторі }
 yakiniku sauce:
   role: sauce
@@ -86,6 +96,7 @@ yakiniku sauce:
   defining: soy sauce 45, sugar 15
   usual: mirin 12, apple 12, garlic 5, sesame oil 5, sesame 3
   occasional: gochujang
+  english: soy barbecue sauce
   names: { en: japanese bbq sauce, ja: 焼肉のたれ | スタミナ | 朝鮮焼き, ru: соус якинику }
 eel sauce:
   role: sauce
@@ -181,6 +192,7 @@ tenkasu:
   defining: wheat flour 48, vegetable oil 48
   usual: egg 4
   occasional: shrimp, squid
+  english: tempura flakes
   names: { en: tempura crunch | tempura crumbs, ja: 天かす | 揚げ玉 | 天カス | ハイカラ, he: שבבי טמפורה | פתיתי טמפורה, th: เทนคัตสึ, ru: темпурная крошка | темпурные хлопья, uk: темпурна крихта }
 panko coating:
   role: starch
@@ -188,6 +200,7 @@ panko coating:
   defining: panko 50, wheat flour 18
   usual: egg 32
   occasional: milk
+  english: breadcrumb coating
   names: { en: katsu breading }
 okonomiyaki batter:
   role: starch
@@ -201,6 +214,7 @@ shoyu tare:
   defining: soy sauce 70
   usual: mirin 10, sake 8, dashi 10, salt 2
   occasional: sesame oil, scallop
+  english: soy seasoning
   names: { ja: 醤油だれ | かえし }
 
 baked roll topping:

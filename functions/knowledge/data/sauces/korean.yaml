@@ -11,6 +11,7 @@ ssamjang:
   defining: doenjang 55, gochujang 25
   usual: garlic 5, sesame oil 6, sesame 2, sugar 5
   occasional: walnut
+  english: chili and soybean dip
   names: { ja: サムジャン, ko: 쌈장 | 다대기, th: ซัมจัง, zh: 包饭酱 }
 chogochujang:
   english: chili vinegar dip
@@ -47,6 +48,7 @@ yangnyeom sauce:
   defining: gochujang 20, corn syrup 35
   usual: ketchup 22, soy sauce 9, garlic 7, sugar 6, sesame 1
   occasional: peanut
+  english: sweet and spicy sauce
   names: { en: korean sweet and spicy sauce, ko: 양념소스 | 양념치킨소스, vi: xốt hàn | sốt hàn, th: ยังนยอม | ยังยอม }
 namul seasoning:
   role: seasoning
@@ -54,6 +56,7 @@ namul seasoning:
   defining: sesame oil 30
   usual: garlic 14, scallion 14, sesame 10, salt 4
   occasional: fish sauce, soy sauce
+  english: sesame seasoning
 korean soy dip:
   english: soy dip
   role: sauce
@@ -74,6 +77,7 @@ anchovy kelp stock:
   defining: water 98
   usual: dried anchovy 1, kombu 0.5, salt 0.3
   occasional: dried shrimp
+  english: anchovy and kelp stock
   names: { en: anchovy stock | anchovy broth, ko: 멸치육수 }
 ox bone broth:
   role: liquid
@@ -93,6 +97,7 @@ jeon batter:
   serving: 100
   defining: wheat flour 42, water 45
   usual: egg 12, salt 0.8
+  english: pancake batter
   names: { ko: 부침가루 | 부침반죽 }
 korean mustard dip:
   role: sauce

@@ -11,6 +11,7 @@ toum:
   defining: garlic 18, vegetable oil 68
   usual: lemon juice 10, salt 1, water 3
   occasional: egg white, mayonnaise, yogurt
+  english: garlic sauce
   names: { en: lebanese garlic sauce, ar: ثومية | تومية | صلصة الثوم | مثومة | كريم ثوم | كريم توم, he: ת'ום }
 garlic yogurt:
   role: sauce
@@ -24,12 +25,14 @@ zhug:
   serving: 15
   defining: green chili 30, cilantro 35
   usual: olive oil 22, garlic 9, cumin 1, cardamom 1, salt 2
+  english: green chili relish
   names: { en: zhoug | schug | skhug | sahawiq, ar: سحاوق | زحاوق, he: סחוג | זחוק | סחוג ירוק | דאקוס, ru: схуг }
 amba:
   role: sauce
   serving: 20
   defining: mango 60, vinegar 12, water 18
   usual: fenugreek 2, mustard seed 2, turmeric 1, salt 4
+  english: pickled mango sauce
   names: { en: amba sauce, ar: عمبة, he: עמבה }
 harissa:
   role: sauce
@@ -56,12 +59,14 @@ adjika:
   defining: chili 35, garlic 14
   usual: bell pepper 38, cilantro 6, salt 6, fenugreek 1
   occasional: walnut, tomato
+  english: hot pepper paste
   names: { en: ajika, pl: adżyka, ru: аджика, uk: аджика, he: אדג'יקה, cs: adžika, bg: аджика, el: ατζίκα }
 tkemali:
   role: sauce
   serving: 30
   defining: plum 85
   usual: garlic 4, cilantro 4, dill 2, sugar 4, salt 1
+  english: sour plum sauce
   names: { ru: ткемали, uk: ткемалі, he: טקמלי, bg: ткемали }
 georgian walnut sauce:
   role: sauce
@@ -76,6 +81,7 @@ satsebeli:
   defining: tomato 80
   usual: cilantro 6, garlic 5, adjika 6, vinegar 3
   occasional: walnut
+  english: spicy tomato sauce
   names: { ru: сацебели, uk: сацебелі, cs: sacebeli, pl: sacebeli, bg: сацебели }
 pide dough:
   role: starch
@@ -83,24 +89,28 @@ pide dough:
   defining: wheat flour 60, water 34
   usual: olive oil 3, yeast 1, salt 1, sugar 1
   occasional: milk, yogurt, egg
+  english: flatbread dough
   names: { tr: pide hamuru }
 yufka:
   role: starch
   serving: 70
   defining: wheat flour 66, water 32
   usual: salt 1
+  english: thin pastry
   names: { de: yufka, tr: yufka | yufkadan | baklavalık yufka | baklavalık yufkadan, ru: юфка, el: γιουφκάς }
 kataifi pastry:
   role: starch
   serving: 60
   defining: wheat flour 68, water 29
   usual: vegetable oil 2, cornstarch 1
+  english: shredded pastry
   names: { en: kataifi | shredded filo | kadaifi, tr: tel kadayıf, he: קדאיף | שערות קדאיף, fr: kadaïf, de: engelshaar, ko: 카다이프, ja: カダイフ, zh: 卡达耶夫, ar: عجينة الكنافة, ru: тесто катаифи | катаифи, uk: катаїфі }
 warka pastry:
   role: starch
   serving: 30
   defining: wheat flour 58, water 36
   usual: semolina 4, vegetable oil 2
+  english: thin pastry
   names: { en: brik pastry | brick pastry, fr: feuille de brick | brick | feuille de brique, he: עלי סיגר | עלה סיגר, ja: パートブリック, ar: ملسوقة | ديول }
 ashta:
   role: sweet
@@ -108,12 +118,14 @@ ashta:
   defining: milk 65, cream 25
   usual: cornstarch 6, sugar 4
   occasional: bread, semolina
+  english: clotted cream
   names: { en: qishta | kashta }
 niter kibbeh:
   role: fat
   serving: 20
   defining: ghee 94
   usual: garlic 2, ginger 2, cardamom 1, fenugreek 1
+  english: spiced butter
   names: { en: niter kebbeh | ethiopian spiced butter }
 west african pepper base:
   role: sauce
@@ -133,6 +145,7 @@ shito:
   serving: 15
   defining: vegetable oil 40, chili 14, dried fish 10, dried shrimp 10
   usual: onion 18, tomato paste 5, ginger 3
+  english: black chili sauce
   names: { en: shito sauce }
 
 terbiye:

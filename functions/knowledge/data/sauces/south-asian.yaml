@@ -23,6 +23,7 @@ onion tomato masala:
   defining: onion 32, tomato 30, water 20
   usual: vegetable oil 10, ginger garlic paste 5, masala spices 3, ghee 2
   occasional: cashew, cream, yogurt
+  english: onion and tomato curry sauce
   names: { en: curry gravy | masala gravy | masala sauce }
 makhani sauce:
   role: sauce
@@ -30,6 +31,7 @@ makhani sauce:
   defining: tomato 55, butter 8, cream 14
   usual: cashew 5, onion 8, ginger garlic paste 3, masala spices 2, sugar 2, fenugreek 0.3, water 6
   occasional: honey, almond
+  english: butter curry sauce
   names: { en: butter chicken sauce | makhani gravy, hi: मक्खनवाला, cs: máslovo-rajčatová omáčka, pl: sos maślano-pomidorowy }
 tikka masala sauce:
   role: sauce
@@ -70,6 +72,7 @@ malai marinade:
   defining: cream 32, yogurt 32
   usual: cashew 12, cheese 12, ginger garlic paste 9, cardamom 1, salt 2
   occasional: egg
+  english: cream marinade
   names: { ko: 말라이 }
 tadka:
   role: fat
@@ -77,6 +80,7 @@ tadka:
   defining: vegetable oil 72
   usual: mustard seed 9, curry leaf 5, dried chili 5, lentil 7
   occasional: asafoetida, ghee, sesame oil
+  english: fried spices
   names: { hi: तड़का | बघार | छौंक | वघारी, en: tarka }
 pakora batter:
   role: starch
@@ -103,6 +107,7 @@ atta dough:
   serving: 50
   defining: whole wheat flour 64, water 34
   usual: vegetable oil 1.5, salt 0.6
+  english: wholewheat dough
   names: { en: chapati dough }
 samosa pastry:
   role: starch
@@ -157,6 +162,7 @@ podi:
   defining: urad dal 5, dried chili 1
   usual: chana dal 4, sesame 2
   occasional: peanut, ghee, asafoetida
+  english: spiced lentil powder
   names: { en: gunpowder spice | milagai podi | karampodi | idli podi | gun powder | malgai podi, hi: पोडी }
 
 kabiraji coating:
@@ -164,10 +170,12 @@ kabiraji coating:
   serving: 70
   defining: egg 45, breadcrumbs 15
   usual: vegetable oil 12
+  english: lacy egg coating
   names: { en: kabiraji | kobiraji }
 
 kurkure coating:
   role: topping
   serving: 35
   usual: wheat flour 12, cornflakes 12, vegetable oil 10
+  english: crunchy coating
   names: { en: kurkure | kurkuri }

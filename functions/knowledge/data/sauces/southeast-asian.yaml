@@ -11,6 +11,7 @@ acar:
   defining: cucumber 45, carrot 25
   usual: shallot 10, vinegar 12, sugar 7, salt 1
   occasional: peanut, sesame, candlenut
+  english: pickled vegetables
   names: { nl: atjar | atjar tjampoer, th: อาจาด, id: acar, ms: acar }
 serundeng:
   role: topping
@@ -18,6 +19,7 @@ serundeng:
   defining: desiccated coconut 70
   usual: bumbu 16, palm sugar 14
   occasional: peanut
+  english: spiced toasted coconut
   names: { nl: seroendeng, id: serundeng, ms: serunding }
 malaysian butter sauce:
   role: sauce
@@ -81,18 +83,21 @@ nam jim seafood:
   serving: 30
   defining: lime juice 35, green chili 12, garlic 12
   usual: fish sauce 28, sugar 12, cilantro 3
+  english: chili and lime dip
   names: { en: nam jim, th: น้ำจิ้มซีฟู้ด | น้ำจิ้มทะเล }
 nam jim jaew:
   role: sauce
   serving: 25
   defining: fish sauce 35, chili flakes 6
   usual: lime juice 20, tamarind 12, palm sugar 12, rice flour 6, shallot 9
+  english: dried chili dip
   names: { en: jaew | jaew sauce, th: น้ำจิ้มแจ่ว | แจ่ว | จิ้มแจ่ว }
 prik nam pla:
   role: sauce
   serving: 15
   defining: fish sauce 70, chili 15
   usual: lime juice 12, garlic 3
+  english: chili fish sauce
   names: { th: พริกน้ำปลา }
 satay sauce:
   role: sauce
@@ -100,6 +105,7 @@ satay sauce:
   defining: peanut 30
   usual: coconut milk 35, palm sugar 11, red curry paste 5, tamarind 3, soy sauce 3, water 13, salt 0.4
   occasional: fish sauce
+  english: peanut sauce
   names: { en: peanut sauce | peanut dip | peanut dipping sauce | sate sauce | rama | rama sauce, es: salsa de cacahuete | salsa de maní, fr: sauce satay | sauce cacahuète | sauce arachide, it: salsa di arachidi, de: erdnusssauce | erdnusssoße, nl: satésaus | pindasaus, sv: jordnötssås, ru: арахисовый соус, th: น้ำจิ้มสะเต๊ะ | น้ำจิ้มถั่ว, vi: sốt đậu phộng, id: bumbu kacang | saus kacang | sambal kacang | saos kacang | sambel kacang | bumbu pecel | sambel pecel | kuah kacang, ms: kuah kacang | sos kacang | sambal kacang | kuah satay | kuah sate, zh: 沙爹酱, ja: ピーナッツソース, ko: 땅콩소스, tr: yer fıstığı sosu, ar: صوص الفول السوداني, he: רוטב בוטנים, hi: पीनट सॉस, bg: фъстъчен сос, cs: arašídová omáčka, pt: molho de amendoim, uk: арахісовий соус | соус сатай, pl: sos satay | sos arachidowy, el: σάλτσα σατάι }
 thai peanut dressing:
   role: sauce
@@ -119,6 +125,7 @@ nuoc cham:
   serving: 45
   defining: fish sauce 20, water 48, sugar 16
   usual: lime juice 12, garlic 2, chili 2
+  english: fish sauce dip
   names: { en: nuoc mam cham | vietnamese dipping sauce, vi: nước chấm | nước mắm chua ngọt | mắm tỏi | mắm gừng | mắm ớt | mắm nhĩ | mắm chua ngọt | mắm đường | mắm ngọt | sốt mắm | nước mắm tỏi ớt | mắm xoài, he: נוק צ'אם | רוטב ויאטנמי, ko: 느억짬, ja: ヌクチャム, cs: rybí zálivka | vietnamská zálivka, ru: ныок чам }
 pho broth:
   role: liquid
@@ -158,12 +165,14 @@ sambal belacan:
   serving: 20
   defining: chili 65, shrimp paste 12
   usual: lime juice 10, sugar 7, shallot 6
+  english: shrimp paste sambal
   names: { id: sambal terasi | sambel terasi | sambel trasi | sambal bajak | sambel bajak | sambal dadak | sambel dadak | sambal tempong | sambal mangga | sambel tomat | sambal lalapan | cincane | pelalah | rarang | plalah, ms: sambal belacan | air asam }
 sambal matah:
   role: sauce
   serving: 30
   defining: shallot 45, lemongrass 12, chili 15
   usual: coconut oil 20, lime juice 5, shrimp paste 2, salt 1
+  english: raw shallot sambal
   names: { id: sambal matah | sambel matah | matah }
 sambal ijo:
   english: green sambal
@@ -215,6 +224,7 @@ kaya:
   serving: 25
   defining: coconut milk 38, egg 28, sugar 34
   occasional: pandan
+  english: coconut jam
   names: { en: coconut jam | kaya jam, id: selai srikaya | srikaya | sarikaya, zh: 咖椰 | 咖央 | 加央, vi: cadé | ca dé, th: คายา | กาย่า, ko: 카야잼, ja: カヤジャム }
 kroeung:
   role: seasoning
@@ -222,6 +232,7 @@ kroeung:
   defining: lemongrass 40, galangal 12, turmeric 4
   usual: garlic 18, shallot 20, kaffir lime leaf 3
   occasional: shrimp paste
+  english: lemongrass spice paste
   names: { en: khmer curry paste }
 green chili salt dip:
   role: sauce
@@ -250,12 +261,14 @@ sambal kecap:
   defining: sweet soy sauce 65, chili 12
   usual: shallot 15, tomato 8
   occasional: shrimp paste
+  english: sweet soy sambal
   names: { id: sambal kecap | sambel kecap | bumbu kecap, ms: sambal kicap }
 sambal roa:
   role: sauce
   serving: 25
   defining: smoked fish 25, chili 30
   usual: shallot 20, vegetable oil 20, sugar 3, salt 2
+  english: smoked fish sambal
   names: { id: sambal roa | sambel roa | sambal tuktuk, ms: sambal hitam }
 sambal gepuk:
   role: sauce
@@ -263,12 +276,14 @@ sambal gepuk:
   defining: chili 45, vegetable oil 22
   usual: cashew 14, peanut 8, garlic 9, salt 2
   occasional: sesame
+  english: pounded sambal
   names: { ms: sambal gepuk, id: sambal gepuk | sambel gepuk }
 dabu-dabu:
   role: sauce
   serving: 30
   defining: tomato 50, chili 18, shallot 18
   usual: lime juice 7, vegetable oil 6, salt 1
+  english: tomato and chili relish
   names: { id: dabu dabu | sambal dabu dabu | colo colo | dabu 2 | colo 2 }
 thai tamarind sauce:
   english: tamarind sauce

@@ -185,6 +185,7 @@ flour tortilla:
   defining: wheat flour 62, water 27
   usual: vegetable oil 6, salt 1.6, soybean oil 3
   occasional: lard
+  english: tortilla
   names: { en: tortilla | wheat tortilla | tortilla wrap | spinach wrap | spinach tortilla | wheat wrap | tomato wrap | tortilla bowl | flour tortilla chips, es: tortilla de harina | tortilla de trigo, de: weizentortilla, ru: тортилья, bg: тортила, ar: تورتيلا | تورتيا, he: טורטייה | טורטיה, zh: 墨西哥薄饼, ja: トルティーヤ, ko: 또띠아, cs: tortila | tortille | tortile, pt: tortilha | rap10 | pão folha, nl: tarwetortilla, th: ตอร์ติญ่า | ทอร์ทิลล่า | ตอติญ่า, el: αραβική | τορτίγια, pl: cienkie ciasto, tr: tortilla ekmeği, uk: тортилья | тортілья | тортілла, hi: टॉर्टिला | टोर्टिया }
 
 corn tortilla:
@@ -207,6 +208,7 @@ masa dough:
   serving: 100
   defining: masa 42, water 52
   usual: lard 6, salt 0.8
+  english: corn dough
 
 arepa dough:
   role: starch
@@ -358,6 +360,7 @@ sponge:
   defining: wheat flour 26, sugar 25, egg 22
   usual: butter 16, milk 11, salt 0.4, pan spray 0.3
   occasional: soy lecithin
+  english: sponge cake
   names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט | ספוג וניל | עוגת ספוג | ג'נואז | ביסקווי, ar: كيك اسفنجي | جينواز, ko: 제누와즈, hi: स्पंज }
 
 chocolate sponge:
@@ -488,6 +491,7 @@ flour dusting:
   serving: 14
   defining: wheat flour 96
   usual: salt 3
+  english: flour coating
   names: { en: lightly dusted | floured | dredged | lightly floured | flour dusted | seasoned flour | lightly coated, it: infarinato | infarinati }
 
 slider bun:

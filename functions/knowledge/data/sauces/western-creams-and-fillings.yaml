@@ -26,6 +26,7 @@ caramel sauce:
   defining: sugar 52
   usual: cream 34, butter 12, salt 0.5
   occasional: soy lecithin
+  english: caramel
   names: { en: caramel | salted caramel | toffee sauce | caramel drizzle | caramel syrup | butterscotch sauce | caramel topping, es: caramelo, fr: caramel au beurre salé | salidou, it: caramello, de: karamell | karamellsauce, nl: karamel, sv: kolasås | karamellsås, pl: karmel, ru: карамель, uk: карамель, bg: карамел, el: καραμέλα, ar: كراميل | صوص كراميل, he: קרמל | קרמל מלוח | בטרסקוץ', th: คาราเมล, zh: 焦糖, ja: キャラメル, ko: 카라멜 | 캐러멜 | 캬라멜, tr: karamel | karamel sos, hi: कैरेमल, id: karamel, cs: karamelová omáčka | karamel | karamelový, pt: calda de caramelo }
 
 chocolate sauce:
@@ -159,6 +160,7 @@ duxelles:
   defining: mushroom 80
   usual: shallot 10, butter 9, salt 0.8
   occasional: cream
+  english: minced mushrooms
   names: { ru: грибная икра, sv: duxell, ja: デュクセル, uk: дюксель }
 
 burger patty:

@@ -27,6 +27,7 @@ creamy garlic sauce:
   serving: 40
   defining: garlic 5
   usual: mayonnaise 48, yogurt 45, lemon juice 2, salt 0.5
+  english: garlic sauce
   names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho | molho verde, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус | соус чесночный, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo, he: רוטב שום, el: σως σκόρδου, ar: صوص الثوم | جارليك صوص, tr: sarımsak sos, hi: गार्लिक डिप }
 
 tartar sauce:
@@ -191,6 +192,7 @@ cold roe sauce:
   serving: 50
   defining: sour cream 60, fish roe 14
   usual: mayonnaise 20, onion 5, dill 1
+  english: roe sauce
   names: { sv: romsås }
 
 herb quark:
@@ -198,6 +200,7 @@ herb quark:
   serving: 80
   defining: quark 85
   usual: milk 10, chives 3, parsley 1, salt 0.7
+  english: curd cheese dip
   names: { de: kräuterquark | kräuterdip | quarkdip | schnittlauchquark | ziebeleskäs | luckeleskäs, pl: gzik }
 
 frankfurt green sauce:
@@ -228,6 +231,7 @@ salsa roja:
   serving: 50
   defining: tomato 74, chili 8
   usual: onion 12, cilantro 2, garlic 1, lime juice 2, salt 1.3
+  english: salsa
   names: { en: salsa | tomato salsa | red salsa | taco sauce, es: salsa taquera | salsa molcajeteada | salsa borracha | salsa martajada, ru: сальса, bg: салса, zh: 莎莎酱, ja: サルサ, ko: 살사, he: סלסה | סלסת, cs: salsa, th: ซัลซ่า | ซาลซ่า, ar: سالسا, tr: salsa sos, uk: сальса, el: σάλσα, hi: सालसा }
 
 salsa verde:
@@ -249,6 +253,7 @@ salsa criolla:
   serving: 40
   defining: onion 72
   usual: lime juice 14, chili 6, cilantro 3, vegetable oil 4, salt 1
+  english: onion relish
   names: { es: sarza criolla | chalaca | chalaquita | zarza criolla, en: chalaca | chalaquita, he: קריאוז'ה | קריולה }
 
 mango salsa:
@@ -315,6 +320,7 @@ ajvar:
   serving: 40
   defining: bell pepper 72
   usual: eggplant 16, sunflower oil 9, garlic 1, vinegar 1, salt 1.2
+  english: red pepper relish
   names: { en: pindjur | zacusca, ru: айвар, bg: айвар, sv: paprikaröra | aijvar | aivar, de: ayvar, he: אייבר, uk: айвар, pl: ajwar, el: άιβαρ }
 
 lyutenitsa:
@@ -322,6 +328,7 @@ lyutenitsa:
   serving: 50
   defining: bell pepper 52, tomato paste 22
   usual: eggplant 10, carrot 6, sunflower oil 7, sugar 3, salt 1.3
+  english: pepper and tomato relish
   names: { en: lutenitsa | ljutenica, bg: лютеница | апетитка, cs: ljutenica | lutenica, pl: lutenica, ru: лютеница }
 
 tzatziki:
@@ -345,6 +352,7 @@ skordalia:
   defining: garlic 6, olive oil 24
   usual: potato 55, bread 10, vinegar 4, salt 1
   occasional: walnut, almond
+  english: garlic and potato dip
   names: { el: σκορδαλιά, bg: скордалия, he: סקורדליה | סקורדלייה, ru: скордалия }
 
 tirokafteri:
@@ -352,6 +360,7 @@ tirokafteri:
   serving: 70
   defining: feta 60, chili 6
   usual: greek yogurt 18, bell pepper 8, olive oil 8
+  english: spicy feta dip
   names: { en: htipiti | whipped feta | spicy feta dip, el: τυροκαυτερή | χτυπητή | τυροσαλάτα | φετοσαλάτα, bg: тирокафтери | тиросалата, de: chtipiti | htipiti | ktipiti, he: טירוקפטרי, ru: тирокафтери }
 
 dijonnaise:

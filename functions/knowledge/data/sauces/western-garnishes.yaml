@@ -6,6 +6,7 @@ gribiche:
   defining: egg 38, vegetable oil 38
   usual: pickle 9, caper 5, dijon mustard 5, vinegar 4, parsley 2
   occasional: anchovy
+  english: egg and caper sauce
   names: { en: sauce gribiche, de: bozner sauce | boznersauce | bozner soße | bozner art, ru: грибиш }
 
 ravigote:
@@ -14,6 +15,7 @@ ravigote:
   defining: vegetable oil 55, vinegar 15
   usual: caper 8, shallot 10, dijon mustard 6, parsley 6
   occasional: egg, anchovy
+  english: ravigote sauce
   names: { fr: sauce ravigote | ravigote, nl: ravigotte }
 
 sauce vierge:
@@ -29,6 +31,7 @@ soubise:
   defining: onion 62
   usual: butter 12, cream 25, salt 0.8
   occasional: wheat flour
+  english: onion sauce
   names: { en: onion soubise }
 
 agrodolce:
@@ -37,6 +40,7 @@ agrodolce:
   defining: vinegar 40, sugar 25
   usual: onion 22, raisin 8, olive oil 5
   occasional: pine nut
+  english: sweet and sour sauce
   names: { en: gastrique | aigre doux, it: agrodolce | in agrodolce }
 
 balsamic glaze:
@@ -59,6 +63,7 @@ anchoïade:
   defining: anchovy 30, olive oil 58
   usual: garlic 6, vinegar 6
   occasional: almond
+  english: anchovy dip
   names: { fr: anchoïade, pt: sardella | alichella }
 
 persillade:
@@ -80,6 +85,7 @@ grenobloise:
   serving: 35
   defining: butter 55, caper 12
   usual: lemon 18, crouton 12, parsley 3
+  english: caper butter sauce
   names: { fr: grenobloise | à la grenobloise, de: grenobler art }
 
 nage:
@@ -88,6 +94,7 @@ nage:
   defining: vegetable stock 60
   usual: white wine 20, butter 18, salt 0.6
   occasional: fish stock, cream, shellfish stock
+  english: poaching broth
 
 barigoule:
   role: sauce
@@ -95,6 +102,7 @@ barigoule:
   defining: artichoke 40
   usual: white wine 18, vegetable stock 22, carrot 8, olive oil 12
   occasional: bacon, butter
+  english: artichoke broth
 
 diane sauce:
   role: sauce
@@ -124,6 +132,7 @@ espuma:
   serving: 20
   usual: cream 45, water 54, salt 0.6
   occasional: egg white, soy lecithin, gelatin
+  english: foam
   names: { he: אספומה, ru: эспума, uk: еспума, el: εσπούμα }
 
 mousseline:

@@ -10,6 +10,7 @@ chamoy:
   serving: 20
   defining: apricot 30
   usual: water 40, sugar 18, lime juice 7, chili powder 2, salt 3
+  english: chamoy sauce
 
 piccalilli:
   role: sauce
@@ -69,6 +70,7 @@ veloute sauce:
   defining: chicken stock 78, butter 7, wheat flour 6
   usual: cream 9
   occasional: egg yolk
+  english: velouté
   names: { fr: sauce poulette | sauce allemande, bg: бял сос | сос фрикасе | сос велуте, sv: velouté, en: albufera | sauce suprême | supreme sauce | poulette, nl: ragout, el: μιλανέζα, ru: велюте, es: salsa suprema, uk: велюте, cs: velouté }
 
 roux:
@@ -83,6 +85,7 @@ egg and yogurt liaison:
   serving: 40
   defining: egg 35, yogurt 57
   usual: wheat flour 8
+  english: egg and yogurt thickening
   names: { bg: застройка }
 
 provencal sauce:
@@ -91,6 +94,7 @@ provencal sauce:
   defining: tomato 70
   usual: olive oil 9, onion 10, olive 6, garlic 2, white wine 3, salt 0.7
   occasional: anchovy
+  english: Provençal sauce
   names: { fr: sauce provençale | à la provençale | sauce vierge | barigoule | niçois, en: provençale | provençal | provencale, it: alla luciana | alla livornese | alla mediterranea | alla ghiotta | all'eoliana | alla siciliana | all'isolana, cs: po provensálsku, pl: po prowansalsku, bg: по провансалски, ru: по-провански, es: provenzal | a la provenzal, uk: прованський соус, el: προβενσάλ }
 
 creole sauce:
@@ -127,6 +131,7 @@ pedro ximenez sauce:
   defining: sherry 42
   usual: beef stock 34, onion 12, raisin 6, olive oil 5
   occasional: wheat flour, cream
+  english: sweet sherry sauce
   names: { es: al pedro ximénez | reducción de pedro ximénez | salsa px | px | al px }
 
 almond sauce:
@@ -239,6 +244,7 @@ cold herb sauce:
   serving: 50
   usual: sour cream 62, mayonnaise 30, herb 4, lemon juice 3, salt 0.6
   occasional: mustard
+  english: herb dip
   names: { de: schnittlauchdip | kräutercreme | bärlauchdip, sv: kall sås | kall örtsås | kall dillsås | örtcrème | örtdressing, cs: bylinkový dip | bylinkový dresink | bylinkový dresing }
 
 metaxa sauce:
@@ -287,6 +293,7 @@ soup pearls:
   serving: 12
   defining: wheat flour 55
   usual: vegetable oil 28, egg 10, milk 7
+  english: fried batter pearls
   names: { pl: groszek ptysiowy, cs: smažený hrášek | fritovaný hrášek, de: backerbsen | schöberl, he: שקדי מרק }
 
 egg drop dumplings:
@@ -302,6 +309,7 @@ egg royale:
   serving: 30
   defining: egg 60
   usual: milk 40
+  english: egg custard cubes
   names: { de: eierstich | eistich, cs: svítek | sedlina, fr: royale de }
 
 egg and cream liaison:
@@ -309,6 +317,7 @@ egg and cream liaison:
   serving: 25
   defining: egg yolk 30, cream 70
   occasional: wheat flour
+  english: egg and cream thickening
   names: { de: legiert | legierung }
 
 soy tzatziki:
@@ -449,6 +458,7 @@ marinera sauce:
   serving: 110
   usual: fish stock 48, white wine 14, onion 12, clam 10, shrimp 7, olive oil 6, wheat flour 3
   occasional: almond
+  english: white wine and garlic sauce
   names: { es: a la marinera | salsa marinera | marinera, pt: à marinheira }
 
 crab stick salad filling:
@@ -472,6 +482,7 @@ pesto trapanese:
   serving: 80
   defining: almond 16, tomato 58
   usual: olive oil 14, basil 5, pecorino 6, garlic 1
+  english: almond and tomato pesto
   names: { it: alla trapanese | pesto alla trapanese | pesto siciliano | trapanesi }
 
 mare e monti:
@@ -541,6 +552,7 @@ pil pil sauce:
   defining: olive oil 85, garlic 13
   usual: dried chili 2
   occasional: fish stock, shrimp
+  english: garlic and chili oil
   names: { es: pil pil | al pil pil | pilpil }
 
 coconut chocolate:
@@ -577,7 +589,7 @@ stuvning:
   role: sauce
   serving: 110
   generic: true
-  english: in cream sauce
+  english: cream sauce
   defining: bechamel 80
   usual: cream 20
   names: { sv: stuvning }
@@ -717,6 +729,7 @@ mild curry sauce:
   defining: curry powder 2
   usual: vegetable stock 78, wheat flour 5, onion 8, apple 4, vegetable oil 3, salt 0.6
   occasional: cream, coconut milk, soy sauce
+  english: curry sauce
   names: { de: currysauce | currysoße | currysosse, nl: kerriesaus }
 
 chopped egg sauce:
@@ -732,6 +745,7 @@ fonduta valdostana:
   defining: fontina 50, milk 35
   usual: egg yolk 8, butter 6
   occasional: wheat flour
+  english: fontina cheese sauce
   names: { it: fonduta }
 
 rucola e scaglie:

@@ -74,6 +74,7 @@ bechamel:
   serving: 80
   defining: milk 84, butter 8, wheat flour 7
   usual: nutmeg 0.1, salt 0.7
+  english: béchamel
   names: { en: white sauce | bechamel sauce | bachemel, es: besamel | salsa blanca, fr: béchamel, it: besciamella, de: béchamelsauce, pt: molho branco | à delícia, nl: bechamelsaus, pl: beszamel, cs: bešamel, ru: бешамель, bg: бешамел, el: μπεσαμέλ, tr: beşamel, ar: بشاميل, zh: 白酱 | 白汁, ja: ホワイトソース | ベシャメル, ko: 베샤멜, uk: бешамель, he: בשמל, hi: व्हाइट सॉस, th: ไวท์ซอส, sv: persiljestuvad | dillstuvad | gräddstuvad, id: rogut | ragout }
 
 cheese sauce:
@@ -222,6 +223,7 @@ bearnaise:
   defining: butter 62, egg yolk 22, tarragon 1
   usual: shallot 5, vinegar 6, white wine 3, salt 0.7
   occasional: mustard
+  english: béarnaise
   names: { en: bearnaise sauce | paloise, es: salsa bearnesa | bearnesa, fr: béarnaise | sauce béarnaise | sauce choron, nl: bearnaisesaus, sv: bearnaisesås | bea | beasås | bearnäs, ru: беарнез, de: bernaise | bernaiser sauce, bg: беарнез, he: ברנייז | ברנז, el: μπεαρνέζ, pl: berneński, cs: bearnská, it: salsa bernese | bernese, ko: 베아르네즈, ja: ベアルネーズ, zh: 伯那西, th: แบร์เนส, ar: بيرنيز, tr: bernez | bearnez, uk: беарнез | беарнський соус, pt: molho bearnês }
 
 beurre blanc:
@@ -330,6 +332,7 @@ brava sauce:
   serving: 45
   defining: paprika 4, olive oil 15
   usual: tomato 35, chicken stock 35, onion 8, wheat flour 3, salt 0.8
+  english: spicy tomato sauce
   names: { en: bravas sauce | brava, es: salsa brava }
 
 mojo:
@@ -338,6 +341,7 @@ mojo:
   defining: olive oil 50, garlic 12
   usual: orange juice 20, vinegar 12, cumin 1, paprika 2, salt 1.5
   occasional: bread
+  english: mojo sauce
   names: { es: mojo picón | mojo verde | mojo rojo | mojo criollo }
 
 sofrito:
@@ -345,6 +349,7 @@ sofrito:
   serving: 40
   defining: onion 35, bell pepper 22, tomato 28
   usual: olive oil 11, garlic 4, salt 0.8
+  english: tomato and onion sauce
   names: { en: sofregit | epis | recaito, es: hogao | a la roteña | a la riojana | a la portuguesa | fritada, pt: refogado, ru: под маринадом }
 
 barbecue sauce:
@@ -459,6 +464,7 @@ pipian:
   defining: pumpkin seed 18
   usual: tomatillo 25, chicken stock 42, chili 5, sesame 3, peanut 3, lard 3, salt 0.6
   occasional: almond
+  english: pumpkin seed sauce
   names: { es: pipián | mole verde | pepián, en: sikil pak }
 
 salsa macha:
@@ -467,6 +473,7 @@ salsa macha:
   defining: vegetable oil 55, chili 18
   usual: peanut 16, sesame 6, garlic 4, salt 1
   occasional: almond
+  english: chili and nut oil
 
 adobo marinade:
   role: seasoning
@@ -481,6 +488,7 @@ huancaina sauce:
   defining: queso fresco 35, chili 14, evaporated milk 28
   usual: vegetable oil 14, cracker 8, salt 0.7
   occasional: peanut, egg
+  english: cheese and chili sauce
   names: { es: huancaína | salsa huancaína | a la huancaína }
 
 aji verde:
@@ -489,6 +497,7 @@ aji verde:
   defining: cilantro 18, chili 14
   usual: mayonnaise 52, lime juice 7, queso fresco 7, garlic 2
   occasional: peanut
+  english: green chili sauce
   names: { es: ají verde | crema de ají | crema de rocoto }
 
 sauce:
