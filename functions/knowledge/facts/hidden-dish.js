@@ -24,6 +24,8 @@ const FILLINGS = [
   'avocado',
 ];
 
+const NAMING_BY_EPITHET = ['zh', 'ja', 'ko', 'th', 'vi', 'id', 'ms'];
+
 const SPREADS = ['mayonnaise', 'aioli', 'ketchup'];
 
 const SAUCE_WORD =
@@ -150,6 +152,20 @@ function endsInCoinage({ line, course }) {
   return isIdle && mentionsIn(head).length > 0;
 }
 
+/** 翡翠豆腐, "jade tofu", is a recipe, where a food with only its grade or its cooking is that food. */
+function hasOnlyAnEpithet({ line, lead, namedFoods, course }) {
+  if (!NAMING_BY_EPITHET.includes(line.lang) || namedFoods.length > 1 || course === 'drink')
+    return false;
+  const terms = termsIn(headOf(line.name));
+  return (
+    lead?.kind === 'ingredient' &&
+    ['protein', 'vegetable', 'starch'].includes(lead.role) &&
+    !isSpelledOut(line) &&
+    terms.some(({ meaning, possessive }) => possessive || meaning?.key === 'filler') &&
+    !terms.some(({ meaning }) => meaning?.method)
+  );
+}
+
 /** Salami has no diameter, but a pizza or a sub has. */
 const isMeasuredAcross = ({ amounts, namedFoods }) =>
   Boolean(amounts.inches) && !namedFoods.some(isBread);
@@ -161,6 +177,7 @@ const SIGNS_OF_A_DISH = [
   isCutOfNothing,
   isShapeOfSomething,
   endsInCoinage,
+  hasOnlyAnEpithet,
   isMeasuredAcross,
   isOutOfPlace,
   isOnlyFlavoured,

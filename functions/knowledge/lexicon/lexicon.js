@@ -3,10 +3,12 @@ import { flatMap } from '../lists.js';
 import { memoize } from '../memoize.js';
 import { accentsOf } from '../text/fold.js';
 import { isSpacedWord, tokenize } from '../text/tokenize.js';
+import { createCounterReader } from './counters.js';
 import { createDictionary } from './dictionary.js';
 import { createGrammar } from './inflection.js';
 import { createLoanFinder } from './loans.js';
 import { createSlipFinder } from './misspellings.js';
+import { createRomanisedReader } from './romanised.js';
 import { createSpacedReader } from './spaced.js';
 import { createTerm } from './term.js';
 import { createUnspacedReader } from './unspaced.js';
@@ -41,6 +43,8 @@ export function createLexicon(sources) {
     loansOf: createLoanFinder(indexOf, grammar, sources.rules.sounds),
   });
   const readUnspaced = createUnspacedReader(indexOf, unspaced, sources.rules.letters);
+  const readCounters = createCounterReader(sources.rules.letters, sources.senses);
+  const readRomanised = createRomanisedReader(sources.catalog, sources.rules.letters.romanised);
 
   function isKnownIn(lang, { text, key, script }) {
     if (!SCRIPTS[script].includes(lang)) return false;
@@ -104,12 +108,13 @@ export function createLexicon(sources) {
       if (isSpacedWord(token) && runs.at(-1)?.[0].script === token.script) runs.at(-1).push(token);
       else runs.push([token]);
     });
-    return flatMap(runs, (run) => {
+    const terms = flatMap(runs, (run) => {
       const token = run[0];
-      if (isSpacedWord(token)) return readSpaced(run, context);
+      if (isSpacedWord(token)) return readRomanised(readSpaced(run, context));
       if (token.script) return readUnspaced(token, context);
       return [createTerm(token)];
     });
+    return readCounters(terms, context.langs[0]);
   }
 
   /** Reads the texts of one line together, so that each helps to tell the others' language. */

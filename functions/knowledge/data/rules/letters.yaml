@@ -1,15 +1,56 @@
-# What single letters tell in the scripts that have no spaces.
+# What single letters and short words tell in the languages of East and Southeast Asia.
 
 # Korean, Japanese and Thai spell a loanword by ear: 가츠, 카츠 and 까츠 are all "katsu". Spaces
 # separate the groups.
 soundalikes: >-
   あぁ いぃ うぅ えぇ おぉ やゃ ゆゅ よょ
-  กคฆ ตทธ ปพภ สซศษ ชฉ รลฬ นณญ ไใ เแ ิี ึื ุู
+  กคฆ ตทธ ปพภบ สซศษชฉ รลฬ นณญ ไใ เแ ิี ึื ุู
   ᄀᄁᄏ ᄃᄄᄐ ᄇᄈᄑ ᄉᄊ ᄌᄍᄎ ᅢᅦᅤᅨᅰ ᅥᅩᅧᅭ ᅡᅣ ᅵᅱ ᅮᅲᅳ
 
 # A pattern for what the ear does not tell: length in kana, and in Thai a silenced letter, a short
 # "a", a doubled consonant, and "r" or "l" in a cluster.
 unheard: '[ーっ]|.ิ?์|ะ|([ก-ฮ])(?=\1)|(?<=[กตปฟ])ร'
+
+# Words that have these senses only after a number. Most are foods elsewhere: 배 is "times" or a
+# pear, 玉 a ball of noodles or an egg, "buah" a piece or fruit. They are listed as they are printed.
+afterNumbers:
+  ko:
+    pieces: 장 구 점 미 모 대 봉 포 편 손 족 쌈 과
+    grade: 가지 배 차 근 관 말 단 탄 호 찬 첩 색 곡 무 조 시 두름 포기
+  ja:
+    pieces: 丁 羽 コ こ ケ ヵ 巻 片
+    grade: 玉 倍 房 束 株 升 合 椀 膳 種 点 品 色 段 パック ホール
+  zh:
+    pieces: 条 條 片 粒 卷 捲 支 张 張 朵 节 節 瓣 角
+    scoops: 球
+    pounds: 磅
+    grade: 包 头 頭 盒 两 兩 米 荤 葷 素 扇 排
+  th:
+    pieces: เส้น ห่อ แท่ง แผ่น ก้อน
+    kilograms: กก
+  vi:
+    pieces: cuốn cuộn bánh viên củ lát khúc
+    grade: ca tầng vắt lốc thùng chục
+  id: &malay
+    pieces: buah iris cucuk lembar tangkup
+    grade: loyang ikat papan sisir bonggol balang jag senduk lapis
+  ms: *malay
+
+# Characters that are a size where they close a name or stand in brackets.
+alone:
+  ko: { small: 소, large: 대 }
+  zh: { small: 小, large: 大 }
+  ja: { large: 大 }
+
+# Korean in Latin letters is looked for beside a Korean dish, or where an unknown word fits the
+# `telltale` pattern. `jamo` spells Hangul out, and `blurred` makes one of what menus spell in
+# several ways. Both are rules like those of sounds.yaml.
+romanised:
+  telltale: jj|^kk|^dd|^tt|eo[bgklmnp]|eu[bgkm]|[bcdghjmst]ae|y(?:oo|u)[kn]|ng(?:eo|uh|s[ou]n)|g(?:u|oo)k
+  jamo: >-
+    [ᄀᄁᄏᆨᆩᆰᆿ]:k [ᄂᆫ]:n [ᄃᄄᄐᆮᆺᆽᆾᇀ]:t [ᄅᆯ]:l [ᄆᆷ]:m [ᄇᄈᄑᆸᇁ]:p [ᄉᄊ]:s [ᄌᄍᄎ]:j ᄒ:h ᄋ: ᆼ:ng
+    ᅡ:a [ᅢᅦ]:e ᅣ:ya [ᅤᅨ]:ye [ᅥᅩᅮᅳ]:u [ᅧᅭᅲ]:yu ᅪ:wa [ᅫᅬᅰ]:we ᅯ:wu ᅱ:wi ᅴ:ui ᅵ:i
+  blurred: 'ch:j sh:s [cg]:k d:t b:p r:l ee:i oe:we ae:e uh$:u e[ou]|o:u (\w)\1+:$1'
 
 # A Korean word that ends so is a verb or an adjective, and no food. The copula is not here: it
 # follows a noun.
