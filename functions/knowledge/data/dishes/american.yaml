@@ -994,7 +994,7 @@ dishes:
     defining: rice 135
     usual: butter 5, onion 12, chicken stock 20, salt 1, soup base 1
     occasional: orzo, almond
-    names: { en: savoury rice | rice pilaff | ghee rice | neychoru, de: butterreis | gemüsereis, ar: رز شعبي | أرز مبهر | رز مبهر | رز بشاور | ريزو | رز أصفر | أرز أصفر, hi: घी राइस }
+    names: { en: savoury rice | rice pilaff, de: butterreis | gemüsereis, ar: رز شعبي | أرز مبهر | رز مبهر | رز بشاور | ريزو | رز أصفر | أرز أصفر }
 
   applesauce:
     course: side

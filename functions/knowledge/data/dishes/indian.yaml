@@ -10,7 +10,7 @@ dishes:
     defining: onion tomato masala 210
     usual: chicken 150, cream 12, cilantro 3
     occasional: butter
-    names: { en: masala | indian curry | masaledar | tariwala | salan | rara | kalia | jaipuri | lahori curry | jalpuri | kosha | rahra | rarha | rassa | kasha curry | kasa curry | latpat | latpata | paneer gravy | mutton gravy | salna | dak bungalow | shorba curry | kaliya | qaliya | varutharacha | mulakittathu, ru: масала, ar: ماسالا, hi: मसाला | ग्रेवी | रारा | सालन | तरी | रस्सा | झोल | मसाला करी | रारहा | लटपटा | कोशा | कालिया | रसेदार | तरीवाला | मसालेदार करी | कालवण, zh: 玛莎拉, ja: マサラ | インドカレー, ko: 마살라, uk: масала, bg: масала, el: μασάλα }
+    names: { en: masala | indian curry | masaledar | tariwala | salan | rara | kalia | jaipuri | lahori curry | jalpuri | kosha | rahra | rarha | rassa | kasha curry | kasa curry | latpat | latpata | salna | dak bungalow | shorba curry | kaliya | qaliya | varutharacha | mulakittathu, ru: масала, ar: ماسالا, hi: मसाला | ग्रेवी | रारा | सालन | तरी | रस्सा | झोल | मसाला करी | रारहा | लटपटा | कोशा | कालिया | रसेदार | तरीवाला | मसालेदार करी | कालवण, zh: 玛莎拉, ja: マサラ | インドカレー, ko: 마살라, uk: масала, bg: масала, el: μασάλα }
   butter chicken:
     course: main
     method: stewed
@@ -454,14 +454,14 @@ dishes:
     main: chicken
     defining: tandoori marinade 48
     usual: chicken 190, onion 35, bell pepper 25, butter 6, mint chutney 22
-    names: { ru: тикка, ar: تكا | تكة | أوصال, hi: टिक्का | बोटी कबाब | बर्रा, ja: ティッカ, ko: 티카, he: טיקה, en: boti | boti kabab | tikka boti | bhatti murgh | bhatti chicken | bhatti paneer | burra }
+    names: { ru: тикка, ar: تكا | تكة | أوصال, hi: टिक्का | बोटी कबाब | बर्रा, ja: ティッカ, ko: 티카, he: טיקה, en: boti | boti kabab | tikka boti | bhatti murgh | bhatti chicken | burra }
   paneer tikka:
     like: tikka
     main: paneer
     english: grilled marinated paneer
     defining: paneer 160
     usual: chicken 0
-    names: { hi: पनीर टिक्का }
+    names: { hi: पनीर टिक्का, en: bhatti paneer }
   malai tikka:
     course: main
     method: grilled
@@ -865,7 +865,7 @@ dishes:
     defining: paratha 105
     usual: chicken 90, egg 45, onion 30, tandoori marinade 18, mint chutney 16
     occasional: mayonnaise
-    names: { en: kati roll | frankie | kathi | kolkata roll | paratha roll | roomali roll | shawarma roll | paneer roll | aloo roll | chicken tikka roll | paneer tikka roll | chaap roll | kebab roll | kabab roll | seekh roll | egg chicken roll | chicken egg paratha roll | double egg roll | anda roll | soya roll | chow roll | rumali roll | franky | egg paneer roll | veg paneer roll, hi: काठी रोल | फ्रैंकी | रोल | रोल्स }
+    names: { en: kati roll | frankie | kathi | kolkata roll | paratha roll | roomali roll | shawarma roll | chicken tikka roll | kebab roll | kabab roll | seekh roll | egg chicken roll | chicken egg paratha roll | rumali roll | franky, hi: काठी रोल | फ्रैंकी | रोल | रोल्स }
   manchurian:
     course: main
     method: deep-fried
@@ -905,7 +905,7 @@ dishes:
     defining: wheat noodles 250
     usual: cabbage 55, carrot 30, bell pepper 30, soy sauce 14, vinegar 5, vegetable oil 22
     occasional: egg, sesame oil, celery
-    names: { hi: हक्का नूडल्स | चाऊमीन | चौमिन | चाउमिन | चाऊमिन | हक्का, en: hakka chow | hakka chowmein | chowmin | chowmine | chaumin | chawmin | chawmein | veg chow | egg chow | mixed chow | mix chow | paneer chow | fried chow | schezwan chow | gravy chow | prawn chow }
+    names: { hi: हक्का नूडल्स | चाऊमीन | चौमिन | चाउमिन | चाऊमिन | हक्का, en: hakka chow | hakka chowmein | chowmin | chowmine | chaumin | chawmin | chawmein | chow }
   manchow soup:
     course: soup
     method: boiled
@@ -1175,13 +1175,13 @@ dishes:
   paneer lababdar:
     like: paneer butter masala
     english: paneer in rich tomato and cashew gravy
-    names: { hi: पनीर लबाबदार | पनीर पसंदा | पनीर अंगारा | पनीर तूफानी | पनीर पटियाला | पनीर मुमताज | खोया पनीर }
+    names: { hi: पनीर लबाबदार | पनीर पसंदा | पनीर अंगारा | पनीर तूफानी | पनीर पटियाला | पनीर मुमताज | खोया पनीर | पनीर काली मिर्च, en: paneer mumtaz | paneer toofani | paneer patiyala | paneer kali mirch }
   mughlai curry:
     like: korma
     generic: true
     english: rich cream and nut curry
     occasional: egg
-    names: { en: mughlai | moghlai | mughlai masala | lababdar | nawabi curry | shahjahani | changezi | musallam | murgh musallam | mussallam | lababdaar | lavabdar | lawabdar | paneer mumtaz | paneer mumtaj | paneer toofani | paneer patiyala | chicken patiala | murgh patiala | chicken patiyala | chicken bharta | paneer dilruba | murgh kalimirch | chicken kali mirch | paneer kali mirch | mughalai | mugalai | shahjani, hi: मुगलई | लबाबदार | चंगेजी | नवाबी | शाही | मुसल्लम | पटियाला | मुमताज | निज़ामी | शाहजहानी | मखमली | मुग़लाई | लबाबदर | तूफानी | अंगारा | चिकन काली मिर्च | पनीर काली मिर्च, ar: مغلاي }
+    names: { en: mughlai | moghlai | mughlai masala | lababdar | nawabi curry | shahjahani | changezi | musallam | murgh musallam | mussallam | lababdaar | lavabdar | lawabdar | chicken patiala | murgh patiala | chicken patiyala | chicken bharta | murgh kalimirch | chicken kali mirch | mughalai | mugalai | shahjani, hi: मुगलई | लबाबदार | चंगेजी | नवाबी | शाही | मुसल्लम | पटियाला | मुमताज | निज़ामी | शाहजहानी | मखमली | मुग़लाई | लबाबदर | तूफानी | अंगारा | चिकन काली मिर्च, ar: مغلاي }
   kashmiri curry:
     like: korma
     generic: true
@@ -1196,7 +1196,7 @@ dishes:
     defining: instant noodles 210
     usual: onion 20, tomato 20, masala spices 3, vegetable oil 6
     occasional: butter, peanut
-    names: { hi: मैगी | मैग्गी, en: cheese maggi | veg maggi | egg maggi | plain maggi | butter maggi | paneer maggi | vegetable maggi | tadka maggi | corn maggi | schezwan maggi | peri peri maggi }
+    names: { hi: मैगी | मैग्गी, en: veg maggi | plain maggi | vegetable maggi | tadka maggi | peri peri maggi }
   ghevar:
     course: dessert
     method: deep-fried
@@ -1232,7 +1232,7 @@ dishes:
     defining: soy sauce 14, green chili 10
     usual: mushroom 150, cornstarch 14, wheat flour 14, onion 45, bell pepper 45, vegetable oil 22
     occasional: egg, sesame
-    names: { hi: चिल्ली | चिली, en: chilli gobi | gobi chilli | chilli mushroom | mushroom chilli | chilli baby corn | chilly mushroom | mushroom chilly | chilly gobi | gobi chilly | chilly fish | fish chilly | chilly prawns | soya chilli | soya chilly | baby corn chilli | babycorn chilly | chilly babycorn | egg chilly | chilli dry | chilly dry | dry chilli fry | chilli gravy | chilly gravy }
+    names: { hi: चिल्ली | चिली, en: chilli gobi | gobi chilli | chilli mushroom | mushroom chilli | chilli baby corn | chilly mushroom | mushroom chilly | chilly gobi | gobi chilly | baby corn chilli | babycorn chilly | chilly babycorn | chilli dry | chilly dry | dry chilli fry | chilli gravy | chilly gravy }
 
   sheermal:
     english: saffron milk flatbread
@@ -1587,3 +1587,33 @@ dishes:
   chicken maggi:
     like: masala maggi
     defining: chicken 50
+
+  paneer kathi roll:
+    course: main
+    method: pan-fried
+    defining: paratha 105, paneer 80
+    usual: onion 30, tandoori marinade 18, mint chutney 16
+    occasional: mayonnaise
+    names: { en: paneer roll | paneer tikka roll }
+
+  aloo kathi roll:
+    course: main
+    method: pan-fried
+    english: spiced potato paratha wrap
+    defining: paratha 105, potato 110
+    usual: onion 30, masala spices 3, mint chutney 16
+    occasional: mayonnaise
+    names: { en: aloo roll }
+
+  egg kathi roll:
+    course: main
+    method: pan-fried
+    defining: paratha 105, egg 75
+    usual: onion 30, ketchup 12, vegetable oil 8
+    names: { en: anda roll }
+
+  ghee rice:
+    course: side
+    defining: basmati rice 230, ghee 16
+    usual: cashew 8, raisin 5, fried onion 6
+    names: { en: neychoru, hi: घी राइस }

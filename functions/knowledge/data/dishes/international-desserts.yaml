@@ -73,7 +73,7 @@ dishes:
     defining: cream cheese 95
     usual: biscuit crumb base 35, sugar 29, egg 20, cream 20
     occasional: gelatin, almond
-    names: { en: new york cheesecake | cheese cake | ny cheesecake, es: tarta de queso | pastel de queso | pay de queso, fr: gâteau au fromage, nl: kwarktaart | monchoutaart | monchou, cs: tvarohový dort, ru: чизкейк, uk: чізкейк | сирник, bg: чийзкейк, el: τσιζκέικ, ar: تشيز كيك | تشيزكيك | سان سباستيان | سان سبستيان, he: עוגת גבינה | צ'יזקייק, hi: चीज़केक, th: ชีสเค้ก, vi: bánh phô mai | bánh pho mát, ms: kek keju, zh: 芝士蛋糕 | 乳酪蛋糕 | 起司蛋糕 | 纽约芝士 | 纽约芝士蛋糕 | 半熟芝士 | 轻乳酪 | 轻乳酪蛋糕 | 重乳酪 | 重乳酪蛋糕 | 重芝士 | 巴斯克 | 生乳酪 | 奶酪蛋糕 | 半熟起司 | 半熟奶酪, ja: チーズケーキ | レアチーズ | ベイクドチーズ | バスチー, ko: 치즈케이크 | 치즈케익, tr: çizkek }
+    names: { en: new york cheesecake | cheese cake | ny cheesecake, es: tarta de queso | pastel de queso | pay de queso, fr: gâteau au fromage, nl: kwarktaart | monchoutaart | monchou, cs: tvarohový dort, ru: чизкейк, uk: чізкейк | сирник, bg: чийзкейк, el: τσιζκέικ, ar: تشيز كيك | تشيزكيك | سان سباستيان | سان سبستيان | كعكة الجبن | كعكة الجبنة, he: עוגת גבינה | צ'יזקייק, hi: चीज़केक, th: ชีสเค้ก, vi: bánh phô mai | bánh pho mát, ms: kek keju, zh: 芝士蛋糕 | 乳酪蛋糕 | 起司蛋糕 | 纽约芝士 | 纽约芝士蛋糕 | 半熟芝士 | 轻乳酪 | 轻乳酪蛋糕 | 重乳酪 | 重乳酪蛋糕 | 重芝士 | 巴斯克 | 生乳酪 | 奶酪蛋糕 | 半熟起司 | 半熟奶酪, ja: チーズケーキ | レアチーズ | ベイクドチーズ | バスチー, ko: 치즈케이크 | 치즈케익, tr: çizkek }
 
   chocolate cake:
     course: dessert

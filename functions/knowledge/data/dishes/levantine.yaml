@@ -581,7 +581,7 @@ dishes:
     like: kaak
     english: sesame bread filled with cheese
     defining: akkawi 70
-    names: { ar: كعكة جبنة | كعكة حلوم | كعكة عكاوي | كعكة قشقوان }
+    names: { ar: كعكة حلوم | كعكة عكاوي | كعكة قشقوان }
 
   meat dolma:
     like: dolma

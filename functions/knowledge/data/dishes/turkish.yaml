@@ -30,7 +30,7 @@ dishes:
     english: döner on bread with tomato sauce and yogurt
     defining: lamb 160, flatbread 85, yogurt 95, butter 24
     usual: tomato sauce 75, green chili 14
-    names: { en: iskender, ru: искандер кебаб, tr: iskender | iskender kebap | bursa kebabı | yoğurtlu kebap | pideli köfte | yoğurtlu köfte | balaban | yoğurtlu adana | pideli kebap | manisa kebabı, ar: اسكندر كباب, uk: іскендер, bg: искендер, el: ισκεντέρ }
+    names: { en: iskender, ru: искандер кебаб, tr: iskender | iskender kebap | bursa kebabı | yoğurtlu kebap | balaban | yoğurtlu adana | pideli kebap | manisa kebabı, ar: اسكندر كباب, uk: іскендер, bg: искендер, el: ισκεντέρ }
   adana kebab:
     course: main
     method: grilled
@@ -1052,3 +1052,11 @@ dishes:
     defining: celeriac 100
     usual: garlic yogurt 70, walnut 12, mayonnaise 15
     names: { tr: kereviz salatası | yoğurtlu kereviz | kereviz tarator }
+
+  pideli kofte:
+    course: main
+    method: grilled
+    english: meatballs on bread with tomato sauce and yogurt
+    defining: ground beef 145, flatbread 85, yogurt 95
+    usual: tomato sauce 75, butter 20, egg 8, breadcrumbs 10
+    names: { tr: pideli köfte | yoğurtlu köfte }
