@@ -890,7 +890,7 @@ dishes:
     defining: cheddar 55
     usual: queso dip 45, vegetable oil 15, chipped potato 210
     occasional: ranch dressing, bacon
-    names: { en: cheesy fries | cheesy chips | chips and cheese | queso fries | cheddar fries | cheese tots | cheesy tots | cheese french fries, ar: شيز فرايز, he: צ'יז פרייז, ko: 치즈프라이 | 치즈후라이 }
+    names: { en: cheesy fries | cheesy chips | chips and cheese | queso fries | cheddar fries | cheese tots | cheesy tots | cheese french fries, ar: شيز فرايز, he: צ'יז פרייז, ko: 치즈프라이 | 치즈후라이, vi: khoai tây lắc }
 
   loaded fries:
     course: starter

@@ -34,7 +34,7 @@ dishes:
     defining: char siu 90, cantonese roast duck 100
     usual: cantonese crispy pork belly 60, soy sauce chicken 60
     occasional: jellyfish
-    names: { en: siu mei, zh: 烧味 | 烧腊 | 烧味拼盘 | 烧腊拼盘 | 三烧拼盘 | 双烧 | 叉鸭 | 叉鸡 | 烧味拼 | 三宝饭 | 四宝饭 }
+    names: { en: siu mei, zh: 烧味 | 烧腊 | 烧味拼盘 | 烧腊拼盘 | 三烧拼盘 | 双烧 | 叉鸭 | 叉鸡 | 烧味拼 | 三宝饭 | 四宝饭, th: ข้าวเฉโป | ข้าวเสียโป }
   soy sauce chicken:
     course: main
     method: stewed
@@ -334,7 +334,7 @@ dishes:
     defining: crystal dumpling wrapper 60
     usual: ground pork 32, peanut 12, jicama 22, dried shrimp 4, garlic chives 8, soy sauce 4
     occasional: celery
-    names: { en: fun guo | fun gor | fan gwor | fun gwor, zh: 潮州粉果 | 粉果 | 潮州粉粿 | 粉粿 }
+    names: { en: fun guo | fun gor | fan gwor | fun gwor, zh: 潮州粉果 | 粉果 | 潮州粉粿 | 粉粿, th: ฝั่นโก๋ }
   ham sui gok:
     course: starter
     method: deep-fried
@@ -397,7 +397,7 @@ dishes:
     defining: glutinous rice flour 55, sesame 12
     usual: red bean paste 35, sugar 14, vegetable oil 14, water 30
     occasional: lotus seed paste, wheat starch, peanut
-    names: { en: jian dui | jin deui | jin dui | jeen doy, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子 | 欢喜坨 | 欢喜团, ja: ごま団子, ko: 지마구 | 깨찰볼 }
+    names: { en: jian dui | jin deui | jin dui | jeen doy, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子 | 欢喜坨 | 欢喜团 | 炸枣, ja: ごま団子, ko: 지마구 | 깨찰볼 }
   durian puff:
     course: dessert
     method: baked
@@ -598,7 +598,7 @@ dishes:
     defining: fish ball 110
     usual: eggplant 55, bell pepper 45, tofu 55, black bean sauce 25, vegetable oil 14
     occasional: shrimp
-    names: { zh: 煎酿三宝 }
+    names: { zh: 煎酿三宝 | 酿辣椒 | 酿青椒 | 酿茄子 | 煎藕饼 }
 
   fried prawn dumplings with salad cream:
     course: starter

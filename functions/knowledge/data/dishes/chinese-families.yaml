@@ -40,7 +40,7 @@ dishes:
     defining: red braising sauce 55
     usual: pork 230, vegetable oil 15
     occasional: doubanjiang, wheat flour
-    names: { en: red braised | red cooked | hong shao, zh: 红烧 | 红焖 | 酱焖 | 酱烧 | 家烧 | 碌, id: angsio }
+    names: { en: red braised | red cooked | hong shao, zh: 红烧 | 红焖 | 酱焖 | 酱烧 | 家烧 | 碌 | 宁波烤菜, id: angsio }
   chinese braise:
     course: main
     method: stewed
@@ -236,7 +236,7 @@ dishes:
     usual: pork bone broth 360, pork 50, leafy greens 40, soy sauce 12, chili oil 8, pickled mustard greens 15
     occasional: peanut, tofu skin, quail egg, sesame
     english: Chinese rice noodle soup
-    names: { en: mixian, zh: 米线 | 汤粉 | 汤河 | 汤米粉 | 砂锅米线 | 饵丝 | 粿条汤 | 粉 | 河 | 濑 | 老友粉 }
+    names: { en: mixian, zh: 米线 | 汤粉 | 汤河 | 汤米粉 | 砂锅米线 | 饵丝 | 粿条汤 | 粉 | 河 | 濑 | 老友粉 | 淮南牛肉汤 }
   chinese fried rice noodles:
     course: main
     method: stir-fried
@@ -256,7 +256,7 @@ dishes:
     usual: lamb 90, vegetable oil 8, cumin 2, chili flakes 1.5, salt 1, sesame 1, soy sauce 3
     occasional: peanut, oyster sauce
     english: Chinese grilled skewers
-    names: { en: chuanr, zh: 烤串 | 串 | 烧烤 | 肉串 | 炸串 | 烤肉串 | 小串 | 肉扦子 | 馕坑肉 | 馕坑烤肉 | 烧烤拼盘 }
+    names: { en: chuanr, zh: 烤串 | 串 | 烧烤 | 肉串 | 炸串 | 烤肉串 | 小串 | 肉扦子 | 馕坑肉 | 馕坑烤肉 | 烧烤拼盘 | 烤苕皮 }
   chinese griddle bread:
     course: snack
     method: pan-fried
@@ -339,4 +339,4 @@ dishes:
     usual: red bean paste 35, egg 5, sugar 6
     occasional: sesame, peanut, walnut, salted egg
     english: Chinese flaky pastry
-    names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 | 酥点 | 京八件 | 绿豆椪 | 方块酥 | 鸡仔饼 | 一口酥 | 榴莲饼 | 牛舌饼 | 荷花酥 | 枣花酥, th: ขนมเปี๊ยะ | ขนมเปี๋ยะ | เต้าส้อ | เปี๊ยะ | ขนมเต้าส้อ, ms: heong peah | heong peng | beh teh saw | pong piah | kaya kok }
+    names: { vi: bánh pía, zh: 酥饼 | 酥盒 | 蛋黄酥 | 老婆饼 | 太阳饼 | 鲜花饼 | 酥点 | 京八件 | 绿豆椪 | 方块酥 | 一口酥 | 榴莲饼 | 牛舌饼 | 荷花酥 | 枣花酥 | 老公饼, th: ขนมเปี๊ยะ | ขนมเปี๋ยะ | เต้าส้อ | เปี๊ยะ | ขนมเต้าส้อ, ms: heong peah | heong peng | beh teh saw | pong piah | kaya kok }

@@ -12,7 +12,7 @@ dishes:
     method: stewed
     defining: pork belly 190, red braising sauce 55
     occasional: egg
-    names: { en: hong shao rou, zh: 红烧肉 | 毛氏红烧肉 | 外婆红烧肉 | 红烧五花肉 | 焢肉 | 爌肉 | 控肉 | 坛子肉 | 把子肉 | 土豆烧肉 | 百叶结烧肉 }
+    names: { en: hong shao rou, zh: 红烧肉 | 毛氏红烧肉 | 外婆红烧肉 | 红烧五花肉 | 焢肉 | 爌肉 | 控肉 | 坛子肉 | 把子肉 | 土豆烧肉 | 百叶结烧肉 | 同安封肉 | 封肉 | 夹沙肉 }
   dongpo pork:
     course: main
     method: stewed
@@ -65,7 +65,7 @@ dishes:
     defining: perch 280
     usual: carp 0, pine nut 10, pea 15
     occasional: shrimp
-    names: { zh: 松鼠桂鱼 | 松鼠鳜鱼 | 松鼠鱼 | 松子鱼 | 松鼠鲈鱼 }
+    names: { zh: 松鼠桂鱼 | 松鼠鳜鱼 | 松鼠鱼 | 松子鱼 | 松鼠鲈鱼 | 金毛狮子鱼 }
   shredded pork with green pepper:
     course: main
     method: stir-fried
@@ -171,7 +171,7 @@ dishes:
     defining: chinese broccoli 230, oyster sauce 22
     usual: vegetable oil 10, soy sauce 6, garlic 5
     occasional: sesame oil
-    names: { zh: 蚝油芥兰 | 蚝油芥蓝 | 蚝油时蔬 }
+    names: { zh: 蚝油芥兰 | 蚝油芥蓝 | 蚝油时蔬, th: คะน้าฮ่องกงน้ำมันหอย }
   corn with pine nuts:
     course: side
     method: stir-fried
@@ -310,7 +310,7 @@ dishes:
     defining: chicken 330
     usual: shiitake 25, red braising sauce 35, lard 8
     occasional: pork, shrimp
-    names: { zh: 叫花鸡 | 叫化鸡 | 荷叶鸡 }
+    names: { zh: 叫花鸡 | 叫化鸡 | 荷叶鸡 | 叫化童鸡 }
   drunken chicken:
     course: starter
     method: boiled
@@ -714,7 +714,7 @@ dishes:
     defining: chicken breast 140, egg white 100
     usual: vegetable oil 22, cornstarch 7, chicken stock 45, shaoxing wine 5, salt 2
     occasional: ham, milk
-    names: { zh: 芙蓉鸡片 }
+    names: { zh: 芙蓉鸡片 | 雪花鸡淖 | 鸡淖 }
   tomato with sugar:
     course: starter
     method: raw

@@ -247,7 +247,7 @@ dishes:
   knife-cut noodles:
     like: chinese noodle bowl
     defining: wheat noodles 290
-    names: { en: dao xiao mian | knife shaved noodles, zh: 刀削面 | 刀削 | 擦尖 | 擦圪蚪 | 抿圪蚪 | 溜尖 | 拨股 | 搓鱼子 | 搓鱼面 | 那仁 | 纳仁, ja: 刀削麺, ko: 도삭면 }
+    names: { en: dao xiao mian | knife shaved noodles, zh: 刀削面 | 刀削 | 擦尖 | 擦圪蚪 | 抿圪蚪 | 溜尖 | 拨股 | 搓鱼子 | 搓鱼面 | 那仁 | 纳仁 | 尕面片, ja: 刀削麺, ko: 도삭면 }
   biang biang noodles:
     course: main
     method: boiled
@@ -390,7 +390,7 @@ dishes:
     defining: glutinous rice flour 55
     usual: black sesame 16, sugar 20, lard 7, water 150
     occasional: peanut
-    names: { en: tang yuan | glutinous rice balls, zh: 汤圆 | 元宵 | 圆子 | 小圆子 | 汤团, ko: 탕위안 }
+    names: { en: tang yuan | glutinous rice balls, zh: 汤圆 | 元宵 | 圆子 | 小圆子 | 汤团 | 鸭母捻 | 姊妹团子, ko: 탕위안, th: บัวลอยน้ำขิง }
   rice balls in sweet rice wine:
     course: dessert
     method: boiled
@@ -591,7 +591,7 @@ dishes:
     defining: oats 90
     usual: water 90, tomato 60, soy sauce 10, vegetable oil 12
     occasional: egg, lamb
-    names: { zh: 栲栳栳 | 莜面鱼鱼 }
+    names: { zh: 栲栳栳 | 莜面鱼鱼 | 莜面窝窝 }
 
   pot-side corn cakes:
     course: side
@@ -766,7 +766,7 @@ dishes:
     course: main
     defining: mutton 90, water 380
     usual: flatbread 110, glass noodles 40, salt 3
-    names: { zh: 水盆羊肉 | 水盆 }
+    names: { zh: 水盆羊肉 | 水盆 | 罩饼 }
 
   kway chap:
     course: main
@@ -847,7 +847,7 @@ dishes:
     method: steamed
     defining: ground pork 110
     usual: fish 70, egg 40, cornstarch 20
-    names: { zh: 肉糕 }
+    names: { zh: 肉糕 | 香碗 | 镶碗 }
 
   sa tang:
     course: soup
@@ -961,3 +961,55 @@ dishes:
     defining: pork floss 15
     occasional: peanut, sesame
     names: { zh: 肉松小贝 }
+
+  peach-shaped rice cake:
+    course: snack
+    defining: rice flour 35, sticky rice 55
+    usual: peanut 8, dried shrimp 4, shiitake 6, lard 5, soy sauce 3
+    names: { zh: 红桃粿 | 饭粿 | 桃粿 }
+
+  peanut pancake:
+    like: apam balik
+    english: folded pancake with peanuts and sugar
+    names: { zh: 满煎糕 | 曼煎糕 | 面煎粿 | 麦仔煎 }
+
+  peanut shortbread:
+    course: dessert
+    defining: peanut 14, sugar 12
+    usual: glutinous rice flour 12, sesame 3, lard 6
+    occasional: wheat flour
+    names: { zh: 盲公饼 }
+
+  cantonese chicken biscuits:
+    course: snack
+    english: chewy pork and sesame biscuits
+    defining: wheat flour 25
+    usual: lard 12, sugar 12, sesame 4, peanut 5, fermented tofu 3, egg 4
+    names: { zh: 鸡仔饼 }
+
+  gelatiao:
+    course: main
+    english: thick noodles in sesame paste
+    defining: wheat noodles 260, sesame paste sauce 35
+    usual: bean sprouts 40, chili oil 8, garlic 5
+    occasional: egg
+    names: { zh: 格拉条 }
+
+  paoluda:
+    course: dessert
+    english: iced coconut milk with bread and sago
+    defining: coconut milk 110, bread 25
+    usual: condensed milk 25, tapioca pearls 25, black rice 20, ice 60
+    names: { zh: 泡鲁达 }
+
+  dai pounded chicken feet:
+    course: starter
+    defining: chicken feet 150
+    usual: lime juice 15, chili 8, long bean 30, peanut 10, fish sauce 5, soy sauce 5
+    names: { zh: 舂鸡脚 | 舂鸡爪 }
+
+  wine-scented clover:
+    course: side
+    defining: leafy greens 180
+    usual: baijiu 5, soy sauce 6, vegetable oil 14, sugar 3
+    names: { zh: 酒香草头 | 生煸草头 }

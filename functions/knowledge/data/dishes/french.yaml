@@ -713,7 +713,7 @@ dishes:
     defining: choux pastry 48
     usual: whipped cream 45, pastry cream 35, chocolate sauce 45
     occasional: almond, ice cream
-    names: { fr: profiterole | croquembouche | pièce montée, it: bignè, ru: профитроли, uk: профітролі, bg: профитероли, el: προφιτερόλ, tr: profiterol, ar: بروفيترول, he: פרופיטרול | פחזניות, en: st honoré, ko: 프로피테롤, ja: プロフィットロール }
+    names: { fr: profiterole | croquembouche | pièce montée, it: bignè, ru: профитроли, uk: профітролі, bg: профитероли, el: προφιτερόλ, tr: profiterol, ar: بروفيترول, he: פרופיטרול | פחזניות, en: st honoré, ko: 프로피테롤, ja: プロフィットロール, th: ทองพลุ }
 
   cream puff:
     course: dessert
@@ -808,7 +808,7 @@ dishes:
     defining: desiccated coconut 28
     usual: sugar 22, egg white 13
     occasional: almond, condensed milk, wheat flour
-    names: { en: macaroon, fr: rocher coco | congolais, de: kokosmakrone | makrone, nl: kokosmakroon, sv: kokostoppar, cs: kokosky | kokosová kulička, es: sultanas de coco | cocadas, zh: 椰丝球 | 椰蓉球, he: עוגיות קוקוס, ru: кокосанка, pl: kokosanki, bg: кокоски, hi: मैकरून }
+    names: { en: macaroon, fr: rocher coco | congolais, de: kokosmakrone | makrone, nl: kokosmakroon, sv: kokostoppar, cs: kokosky | kokosová kulička, es: sultanas de coco | cocadas, zh: 椰丝球 | 椰蓉球, he: עוגיות קוקוס, ru: кокосанка, pl: kokosanki, bg: кокоски, hi: मैकरून, th: โสมนัส }
 
   madeleine:
     course: dessert

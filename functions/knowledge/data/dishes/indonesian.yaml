@@ -1428,7 +1428,7 @@ dishes:
     defining: rice flour 30, coconut milk 25
     usual: egg 12, sugar 10, vegetable oil 10, sesame 2
     occasional: wheat flour
-    names: { id: kembang goyang | kembang loyang | kue semprong | kue sapik | opak gambir, ms: kuih ros | kuih goyang | kuih rose | kuih sarang lebah | kueh goyang | kueh rose }
+    names: { id: kembang goyang | kembang loyang | kue semprong | kue sapik | opak gambir, ms: kuih ros | kuih goyang | kuih rose | kuih sarang lebah | kueh goyang | kueh rose, zh: 糖环 }
 
   kue bangkit:
     course: dessert

@@ -166,7 +166,7 @@ dishes:
     english: soy-pickled vegetables
     defining: soy sauce 9
     usual: onion 40, vinegar 6, sugar 5
-    names: { ko: 장아찌 | 절임 | 깻잎지 | 양파절임 | 고추지 | 짱아찌 | 초절임 | 장아치 | 마늘종지 | 마늘쫑지 | 마늘지 | 고추잎지 | 고춧잎지 | 양파지 | 오복채 | 오복지 | 간장지 }
+    names: { ko: 장아찌 | 절임 | 깻잎지 | 양파절임 | 고추지 | 짱아찌 | 초절임 | 장아치 | 마늘종지 | 마늘쫑지 | 마늘지 | 고추잎지 | 고춧잎지 | 양파지 | 오복채 | 오복지 | 간장지 | 명이나물 }
   naengguk:
     course: soup
     generic: true
@@ -1134,7 +1134,7 @@ dishes:
     english: rice cake in soybean flour
     defining: sticky rice 85, kinako 12
     usual: sugar 7
-    names: { ko: 인절미, th: อินจอลมี, ja: インジョルミ }
+    names: { ko: 인절미, th: อินจอลมี, ja: インジョルミ, zh: 打糕 }
   songpyeon:
     course: dessert
     method: steamed
@@ -1213,7 +1213,7 @@ dishes:
     defining: barley 30, kinako 10
     usual: milk 230, rice flour 10, honey 14
     occasional: black sesame
-    names: { ko: 미숫가루 | 곡물라떼, ja: ミスカル }
+    names: { ko: 미숫가루 | 곡물라떼 | 죠리퐁라떼, ja: ミスカル }
   eomuk bar:
     course: snack
     method: deep-fried
@@ -1430,7 +1430,7 @@ dishes:
     defining: cod 180
     usual: anchovy kelp stock 400, daikon 60, soybean sprouts 40, garlic 4, salt 2.5
     occasional: tofu, clam, soy sauce
-    names: { ko: 맑은탕 | 지리탕 | 지리 }
+    names: { ko: 맑은탕 | 지리탕 | 지리 | 간국 }
   chogye guksu:
     course: main
     method: boiled

@@ -35,7 +35,7 @@ dishes:
     defining: rice 150, sticky rice 80, coconut milk 95
     usual: tuna 90, rempah 30, pickled vegetables 20
     occasional: egg
-    names: { ms: nasi dagang }
+    names: { ms: nasi dagang, th: นาซิดาแฆ }
   nasi tomato:
     course: side
     method: steamed
@@ -624,7 +624,7 @@ dishes:
     english: rolled rice noodles in fish gravy
     defining: rice noodles 200, mackerel 60
     usual: coconut milk 120, long bean 25, cucumber 30, sambal belacan 12, salt 2.5
-    names: { ms: laksam | laksa kelantan | laksa terengganu | laksa kuah putih }
+    names: { ms: laksam | laksa kelantan | laksa terengganu | laksa kuah putih, th: ละแซ }
   laksa johor:
     course: main
     method: boiled

@@ -77,13 +77,13 @@ dishes:
     defining: rice noodles 180
     usual: pork bone broth 380, pork 70, fish ball 30, bean sprouts 40, fish sauce 10, soy sauce 8, garlic 5, vegetable oil 6
     occasional: peanut, celery, dried shrimp
-    names: { en: guay tiew | kuai tiao | kuay tiew | kway tiew | gway tiew, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว | เส้นเล็กน้ำ | เส้นเล็กแห้ง | เส้นเล็กน้ำใส | เล็กแห้ง | เล็กน้ำ | ใหญ่น้ำ | ใหญ่แห้ง | เส้นหมี่น้ำ | เส้นหมี่น้ำใส | เส้นหมี่แห้ง | เส้นใหญ่น้ำ | เส้นใหญ่แห้ง | ก๋วยเตี๋ยวแคะ | ก๋วยเตี๋ยวบก | ก๋ยวเตี๋ยว | ก๋วยเตี๋ยวเลียง | ก๋วยเตี๋ยวหมูเลียง | ก๋วยเต๋ว | เต๋ว, ko: 꾸어이띠아오 | 꿰띠여우, ja: クイッティアオ | クイティアオ | センレックナーム }
+    names: { en: guay tiew | kuai tiao | kuay tiew | kway tiew | gway tiew, th: ก๋วยเตี๋ยว | ก๋วยเตี๋ยวน้ำใส | ก๋วยเตี๋ยวน้ำ | ก๋วยเตี๊ยว | ก๊วยเตี๋ยว | เตี๋ยว | เส้นเล็กน้ำ | เส้นเล็กแห้ง | เส้นเล็กน้ำใส | เล็กแห้ง | เล็กน้ำ | ใหญ่น้ำ | ใหญ่แห้ง | เส้นหมี่น้ำ | เส้นหมี่น้ำใส | เส้นหมี่แห้ง | เส้นใหญ่น้ำ | เส้นใหญ่แห้ง | ก๋วยเตี๋ยวแคะ | ก๋ยวเตี๋ยว | ก๋วยเตี๋ยวเลียง | ก๋วยเตี๋ยวหมูเลียง | ก๋วยเต๋ว | เต๋ว, ko: 꾸어이띠아오 | 꿰띠여우, ja: クイッティアオ | クイティアオ | センレックナーム }
   tom yum noodles:
     like: kuay teow
     defining: chili flakes 3, lime juice 15
     usual: peanut 12, sugar 8, thai chili jam 10
     occasional: egg
-    names: { en: sukhothai noodles | sen lek tom yum | guay tiew tom yum | kuay tiew tom yum, th: ก๋วยเตี๋ยวต้มยำ | เส้นเล็กต้มยำ | เส้นใหญ่ต้มยำ | เส้นหมี่ต้มยำ | เล็กต้มยำ | ต้มยำแห้ง | แห้งต้มยำ | ต้มยำโบราณ | ต้มยำสุโขทัย }
+    names: { en: sukhothai noodles | sen lek tom yum | guay tiew tom yum | kuay tiew tom yum, th: ก๋วยเตี๋ยวต้มยำ | เส้นเล็กต้มยำ | เส้นใหญ่ต้มยำ | เส้นหมี่ต้มยำ | เล็กต้มยำ | ต้มยำแห้ง | แห้งต้มยำ | ต้มยำโบราณ | ต้มยำสุโขทัย | ก๋วยเตี๋ยวบก | เล็กแห้งยำ, vi: bún thái }
   yen ta fo:
     course: main
     method: boiled
@@ -397,7 +397,7 @@ dishes:
     defining: lime juice 20, mint 6
     usual: ground pork 110, fish sauce 16, rice flour 8, shallot 22, chili flakes 2, scallion 8
     occasional: liver, fermented fish
-    names: { en: laab | laap | larp | lahb | yum nam sod | nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว, ja: ラープ, he: לאב | לארב, ko: 랍무 }
+    names: { en: laab | laap | larp | lahb | yum nam sod | nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว | หลู้, ja: ラープ, he: לאב | לארב, ko: 랍무 }
   nam tok:
     course: salad
     method: grilled
@@ -423,7 +423,7 @@ dishes:
     defining: vegetable oil 20
     usual: pork 130, thai stir-fry sauce 35, garlic 8, onion 40, vegetable 90
     occasional: chili, yellow bean paste, sesame oil
-    names: { th: ผัด | ผัดน้ำมันหอย | ผัดพริก | ผัดพริกสด | ผัดพริกหยวก | คั่วพริกเกลือ | ผัดพริกเกลือ | ผัดพริกไทยดำ | ผัดซอส | คั่วโฮะ | คั่วแค, en: pad | phad | phat | pud | pad pak | pad pak ruam | pad prik | pad prik sod | pad nam man hoi | pad nam mun hoy | pad ruam mit | pad phak | pad pak ruam mit | pad prik thai dum | pad prik thai dam }
+    names: { th: ผัด | ผัดน้ำมันหอย | ผัดพริก | ผัดพริกสด | ผัดพริกหยวก | คั่วพริกเกลือ | ผัดพริกเกลือ | ผัดพริกไทยดำ | ผัดซอส | คั่วโฮะ | คั่วแค | รวน | รวนเค็ม, en: pad | phad | phat | pud | pad pak | pad pak ruam | pad prik | pad prik sod | pad nam man hoi | pad nam mun hoy | pad ruam mit | pad phak | pad pak ruam mit | pad prik thai dum | pad prik thai dam }
   pad kra pao:
     course: main
     method: stir-fried
@@ -982,7 +982,7 @@ dishes:
     defining: egg 110
     usual: ground pork 70, tomato 40, onion 25, thai stir-fry sauce 14, vegetable oil 16
     main: ground pork
-    names: { th: ไข่ยัดไส้, en: kai yad sai | kai yat sai }
+    names: { th: ไข่ยัดไส้ | ไข่ระเบิด, en: kai yad sai | kai yat sai }
   khai krata:
     course: main
     method: pan-fried
@@ -1651,7 +1651,7 @@ dishes:
     defining: jasmine rice 220
     usual: chinese sausage 25, pork 35, dried shrimp 6, shiitake 15, salted egg 20, lotus seed 12, thai stir-fry sauce 18, vegetable oil 12
     occasional: ginkgo nut, sesame oil, peanut
-    names: { th: ข้าวห่อใบบัว | ข้าวอบใบบัว }
+    names: { th: ข้าวห่อใบบัว | ข้าวอบใบบัว, vi: cơm lá sen | cơm gói lá sen | cơm sen }
 
   ba jang:
     like: zongzi
@@ -1696,3 +1696,54 @@ dishes:
     usual: vegetable oil 14, onion 25, tomato 30, celery 10
     occasional: peanut, dried shrimp
     names: { en: yum kai dao | yum khai dao | yam kai dao }
+
+  thai vegetables fried with egg:
+    course: side
+    main: bitter melon
+    generic: true
+    defining: egg 55
+    usual: bitter melon 150, thai stir-fry sauce 16, garlic 5, vegetable oil 14
+    names: { th: ผัดมะระ | ผัดฟักทอง | ผัดบวบ | ผัดไชโป๊ | ผัดไชโป๊ว | ผัดแตงกวา }
+
+  khao raem fuen:
+    course: snack
+    english: Shan rice and pea jelly salad
+    defining: rice flour 25, split pea 20
+    usual: water 170, peanut 10, sesame 3, soy sauce 6, chili oil 6
+    names: { th: ข้าวแรมฟืน | ข้าวฟืน }
+
+  khao taen:
+    course: snack
+    english: rice crackers with cane syrup
+    defining: puffed rice 25
+    usual: palm sugar 10, vegetable oil 7, sesame 1
+    occasional: peanut
+    names: { th: ข้าวพอง | นางเล็ด | ข้าวแต๋น }
+
+  alua:
+    course: dessert
+    english: crusted coconut sweets
+    defining: wheat flour 14, coconut milk 35, sugar 25
+    names: { th: อาลัว }
+
+  thua paep:
+    course: dessert
+    english: mung bean dumplings with sesame sugar
+    defining: glutinous rice flour 30, mung bean 25
+    usual: coconut 15, sugar 10, sesame 3
+    names: { th: ถั่วแปบ | ขนมถั่วแปบ | ขนมกง }
+
+  som tam tod:
+    like: som tam
+    english: deep-fried papaya salad
+    usual: wheat flour 25, vegetable oil 20
+    names: { th: ส้มตำทอด | ส้มตำกรอบ }
+
+  mee khluk:
+    course: main
+    main: chicken
+    english: tossed rice vermicelli
+    defining: rice vermicelli 200
+    usual: chicken 60, soy sauce 10, oyster sauce 8, fish sauce 4, garlic 6, vegetable oil 10, sugar 5
+    occasional: peanut
+    names: { th: หมี่คลุก | หมี่ไก่ฉีก }

@@ -78,7 +78,7 @@ fermented fish:
   per100g: { kcal: 305, protein: 18.5, carb: 0, fat: 25.1, fibre: 0, sugar: 0, sodium: 4450 }
   role: seasoning
   serving: 15
-  names: { en: pla ra | plara | padaek | prahok | mam nem | budu | fermented fish sauce | ngari | shidol, sv: surströmming, ar: فسيخ | ملوحة | مهياوة, th: ปลาร้า | ปลาส้ม | ไตปลา | บูดู | น้ำบูดู | ปลาร้าบอง, vi: mắm nêm | mắm cá | mắm cái | mắm thái | mắm bò hóc | mắm cá linh | mắm cá sặc, ms: budu | pekasam, ko: 창난 | 창난젓 | 갈치속젓, ja: へしこ | 鮒寿司 | チャンジャ | うるか }
+  names: { en: pla ra | plara | padaek | prahok | mam nem | budu | fermented fish sauce | ngari | shidol, sv: surströmming, ar: فسيخ | ملوحة | مهياوة, th: ปลาร้า | ปลาส้ม | ไตปลา | บูดู | น้ำบูดู | ปลาร้าบอง | ปลาจ่อม, vi: mắm nêm | mắm cá | mắm cái | mắm thái | mắm bò hóc | mắm cá linh | mắm cá sặc, ms: budu | pekasam, ko: 창난 | 창난젓 | 갈치속젓, ja: へしこ | 鮒寿司 | チャンジャ | うるか }
 
 oyster sauce:
   is: oyster

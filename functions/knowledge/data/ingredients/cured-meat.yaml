@@ -13,7 +13,7 @@ ham:
   is: cured meat
   usda: 173864
   per100g: { kcal: 164, protein: 16.6, carb: 3.6, fat: 8.8, fibre: 1.3, sugar: 1, sodium: 814 }
-  names: { en: cooked ham | smoked ham | black forest ham | virginia ham | country ham | gammon | leg ham | prosciutto cotto | york ham | tasso | wiltshire ham | city ham | pit ham | honey ham | tavern ham | rosemary ham | jambon de paris | paris ham | surryano | ham off the bone | prosciuttini | cotto | chipped ham | smithfield ham | boiled ham | picnic ham | ham hough | tasso ham, es: jamón | jamón york | jamón cocido | jamón dulce | york, fr: jambon | jambon blanc | noix de jambon, it: prosciutto | prosciutto cotto | cotto | prosc, de: schinken | kochschinken | nussschinken | lachsschinken | hinterschinken | beinschinken | schinkenmantel | formvorderschinken | vorderschinken | formschinken | formfleischschinken | formfleischvorderschinken | hinterkochschinken | katenschinken, pt: fiambre | presunto | apresuntado | fiambrino | afiambrado, nl: ham | achterham | beenham | borromea | schouderham | boerenham | gegrilde ham, sv: skinka | skink | julskinka, pl: szynka | szyneczka | prosciutto cotto, cs: šunka | šunkový, ru: ветчина | окорок | буженина | прошутто котто | котто, uk: шинка | буженина, bg: шунка, el: ζαμπόν | ωμοπλάτη | προσούτο κότο | φέτες ζαμπόν, tr: jambon, ar: هام | جامبون, he: האם | שינקן, hi: हैम, th: แฮม, vi: giăm bông | dăm bông | thịt nguội | jambon | giăm bông heo | dăm bông heo | chân giò muối | chân giò hun khói, id: ham, ms: ham, zh: 火腿, ja: ハム, ko: 잠봉 }
+  names: { en: cooked ham | smoked ham | black forest ham | virginia ham | country ham | gammon | leg ham | prosciutto cotto | york ham | tasso | wiltshire ham | city ham | pit ham | honey ham | tavern ham | rosemary ham | jambon de paris | paris ham | surryano | ham off the bone | prosciuttini | cotto | chipped ham | smithfield ham | boiled ham | picnic ham | ham hough | tasso ham, es: jamón | jamón york | jamón cocido | jamón dulce | york, fr: jambon | jambon blanc | noix de jambon, it: prosciutto | prosciutto cotto | cotto | prosc, de: schinken | kochschinken | nussschinken | lachsschinken | hinterschinken | beinschinken | schinkenmantel | formvorderschinken | vorderschinken | formschinken | formfleischschinken | formfleischvorderschinken | hinterkochschinken | katenschinken, pt: fiambre | presunto | apresuntado | fiambrino | afiambrado, nl: ham | achterham | beenham | borromea | schouderham | boerenham | gegrilde ham, sv: skinka | skink | julskinka, pl: szynka | szyneczka | prosciutto cotto, cs: šunka | šunkový, ru: ветчина | окорок | буженина | прошутто котто | котто, uk: шинка | буженина, bg: шунка, el: ζαμπόν | ωμοπλάτη | προσούτο κότο | φέτες ζαμπόν, tr: jambon, ar: هام | جامبون, he: האם | שינקן, hi: हैम, th: แฮม, vi: giăm bông | dăm bông | thịt nguội | jambon | giăm bông heo | dăm bông heo | chân giò muối | chân giò hun khói, id: ham, ms: ham, zh: 火腿 | 火方, ja: ハム, ko: 잠봉 }
 
 prosciutto:
   is: ham
@@ -352,7 +352,7 @@ fermented pork sausage:
   sometimes: [fish]
   tags: [processed]
   serving: 70
-  names: { en: naem | nem chua | sour sausage | sour pork, th: แหนม, vi: nem chua }
+  names: { en: naem | nem chua | sour sausage | sour pork, th: แหนม | หม่ำ, vi: nem chua }
 
 salami:
   is: cured meat

@@ -155,7 +155,7 @@ beef tallow:
   per100g: { kcal: 902, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 12
-  names: { en: tallow | beef dripping | dripping | beef fat | suet | wagyu fat | drippings | aged beef fat, fr: graisse de bœuf, de: rindertalg | rinderfett, nl: ossenwit, ja: 牛脂, id: gajih | lemak | jando, tr: içyağı, he: שומן בקר, ru: говяжий жир, cs: lůj, pl: łój, bg: лой }
+  names: { en: tallow | beef dripping | dripping | beef fat | suet | wagyu fat | drippings | aged beef fat, fr: graisse de bœuf, de: rindertalg | rinderfett, nl: ossenwit, ja: 牛脂, id: gajih | lemak | jando, tr: içyağı, he: שומן בקר, ru: говяжий жир, cs: lůj, pl: łój, bg: лой, th: มันเนื้อ }
 
 lamb fat:
   is: lamb

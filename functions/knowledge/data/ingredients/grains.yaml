@@ -8,7 +8,7 @@ grain:
   tags: [grain]
   role: starch
   serving: 120
-  names: { en: whole grain | wholegrain | multigrain | ancient grains | mixed grains | groats | supergrains | super grain | heritage grain | kernza | grains, es: cereales | multicereales, fr: céréales | multicéréales, it: cereali | multicereali, de: getreide | mehrkorn | dreikorn | vierkorn | fünfkorn | sechskorn | siebenkorn, pt: cereais, nl: granen | meergranen, sv: spannmål | flingor, pl: zboża | wieloziarnisty | kasza, cs: obiloviny | cereálie | vícezrnný, ru: злаки | злаковый | зерновой | крупа, uk: злаки | злаковий | зерновий, bg: зърнени, el: δημητριακά | πολύσπορο, tr: tahıl | tahıllı, ar: حبوب, he: דגנים, hi: अनाज, th: ธัญพืช | ซีเรียล, vi: ngũ cốc, id: sereal, ms: bijirin, zh: 谷物 | 杂粮 | 五谷, ja: 穀物 | 雑穀 | シリアル | 五穀, ko: 곡물 | 잡곡 | 오곡 }
+  names: { en: whole grain | wholegrain | multigrain | ancient grains | mixed grains | groats | supergrains | super grain | heritage grain | kernza | grains, es: cereales | multicereales, fr: céréales | multicéréales, it: cereali | multicereali, de: getreide | mehrkorn | dreikorn | vierkorn | fünfkorn | sechskorn | siebenkorn, pt: cereais, nl: granen | meergranen, sv: spannmål | flingor, pl: zboża | wieloziarnisty | kasza, cs: obiloviny | cereálie | vícezrnný, ru: злаки | злаковый | зерновой | крупа, uk: злаки | злаковий | зерновий, bg: зърнени, el: δημητριακά | πολύσπορο, tr: tahıl | tahıllı, ar: حبوب, he: דגנים, hi: अनाज, th: ธัญพืช | ซีเรียล, vi: ngũ cốc, id: sereal | serealia, ms: bijirin, zh: 谷物 | 杂粮 | 五谷, ja: 穀物 | 雑穀 | シリアル | 五穀, ko: 곡물 | 잡곡 | 오곡 }
 
 gluten:
   usda: 168147
@@ -353,7 +353,7 @@ rice cracker:
   tags: [refined]
   role: topping
   serving: 20
-  names: { en: senbei | arare, zh: 米果 | 仙贝, ja: せんべい | 煎餅 | あられ | おかき | 米菓 | おこし, ko: 쌀과자, vi: bánh đa nướng, th: ข้าวตัง | ข้าวแต๋น, he: אררה | פריכית, tr: pirinç krakeri }
+  names: { en: senbei | arare, zh: 米果 | 仙贝, ja: せんべい | 煎餅 | あられ | おかき | 米菓 | おこし, ko: 쌀과자, vi: bánh đa nướng, th: ข้าวตัง, he: אררה | פריכית, tr: pirinç krakeri }
 
 cornmeal:
   is: corn
@@ -562,7 +562,7 @@ popcorn:
   tags: [seedOil]
   role: starch
   serving: 40
-  names: { en: pop corn | kettle corn, es: palomitas | pochoclo | canchita, fr: pop-corn, it: popcorn, de: popcorn, pt: pipoca, nl: popcorn, sv: popcorn, pl: popcorn, cs: popcorn, ru: попкорн, uk: попкорн, bg: пуканки, el: ποπ κορν, tr: patlamış mısır, ar: فشار | بوشار | بوب كورن, he: פופקורן, hi: पॉपकॉर्न, th: ป๊อปคอร์น, vi: bắp rang, id: berondong jagung, ms: bertih jagung, zh: 爆米花, ja: ポップコーン, ko: 팝콘 }
+  names: { en: pop corn | kettle corn, es: palomitas | pochoclo | canchita, fr: pop-corn, it: popcorn, de: popcorn, pt: pipoca, nl: popcorn, sv: popcorn, pl: popcorn, cs: popcorn, ru: попкорн, uk: попкорн, bg: пуканки, el: ποπ κορν, tr: patlamış mısır, ar: فشار | بوشار | بوب كورن, he: פופקורן, hi: पॉपकॉर्न, th: ป๊อปคอร์น, vi: bắp rang, id: berondong jagung, ms: bertih jagung, zh: 爆米花, ja: ポップコーン, ko: 팝콘 | 강냉이 }
 
 kudzu starch:
   is: potato starch

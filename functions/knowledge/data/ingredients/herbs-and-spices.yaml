@@ -153,7 +153,7 @@ lemongrass:
   usda: 168573
   per100g: { kcal: 99, protein: 1.8, carb: 25.3, fat: 0.5, fibre: 0, sugar: 0, sodium: 6 }
   serving: 6
-  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela | hierba luisa | hierbaluisa, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe | capim santo | capim-cidreira, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון | לימונית, hi: लेमनग्रास, th: ตะไคร้ | ตะไค, vi: sả | xả, id: serai | sereh | serei, ms: serai, zh: 香茅 | 柠檬草, ja: レモングラス, ko: 레몬그라스 }
+  names: { en: lemon grass | takrai | serai, es: hierba limón | limoncillo | citronela | hierba luisa | hierbaluisa, fr: citronnelle, it: citronella, de: zitronengras, pt: capim-limão | erva-príncipe | capim santo | capim-cidreira, nl: citroengras | sereh | limoengras, sv: citrongräs, pl: trawa cytrynowa, cs: citronová tráva, ru: лемонграсс, uk: лемонграс, bg: лимонена трева, el: λεμονόχορτο, tr: limon otu, ar: عشبة الليمون, he: למון גראס | עשב לימון | לימונית, hi: लेमनग्रास, th: ตะไคร้ | ตะไค, vi: sả | xả, id: serai | sereh | serei, ms: serai, zh: 香茅 | 柠檬草 | 香茅草, ja: レモングラス, ko: 레몬그라스 }
 
 kaffir lime leaf:
   is: herb

@@ -196,7 +196,7 @@ fried tofu:
   per100g: { kcal: 270, protein: 18.8, carb: 8.9, fat: 20.2, fibre: 3.9, sugar: 2.7, sodium: 16 }
   tags: [seedOil]
   serving: 100
-  names: { en: tofu puff | aburaage | atsuage | tau pok | bean curd puff, vi: đậu rán | đậu lướt ván | đậu chiên | đậu tẩm hành, ms: tauhu pok | taufu pok | tau pok, zh: 油豆腐 | 豆泡 | 豆卜 | 豆腐泡 | 福袋, ja: 油揚げ | 厚揚げ | お揚げ | 厚揚 | 栃尾揚げ | きざみ揚げ | おあげ, ko: 유부, id: tahu pong | tahu sumedang | tahu bulat | tahu kulit | tahu goreng, he: טופו מטוגן, th: เต้าหู้พวง, cs: smažené tofu }
+  names: { en: tofu puff | aburaage | atsuage | tau pok | bean curd puff, vi: đậu rán | đậu lướt ván | đậu chiên | đậu tẩm hành | đậu hũ lướt ván | đậu phụ lướt ván, ms: tauhu pok | taufu pok | tau pok, zh: 油豆腐 | 豆泡 | 豆卜 | 豆腐泡 | 福袋, ja: 油揚げ | 厚揚げ | お揚げ | 厚揚 | 栃尾揚げ | きざみ揚げ | おあげ, ko: 유부, id: tahu pong | tahu sumedang | tahu bulat | tahu kulit | tahu goreng, he: טופו מטוגן, th: เต้าหู้พวง, cs: smažené tofu }
 
 pressed tofu:
   is: tofu
@@ -244,7 +244,7 @@ natto:
   usda: 172443
   per100g: { kcal: 211, protein: 19.4, carb: 12.7, fat: 11, fibre: 5.4, sugar: 4.9, sodium: 7 }
   serving: 45
-  names: { en: fermented soybeans | axone | akhuni | hawaijar | kinema, ru: натто, th: นัตโตะ, zh: 纳豆, ja: 納豆 | なっとう, ko: 낫토 | 낫또, uk: натто, he: נאטו, hi: अखुनी }
+  names: { en: fermented soybeans | axone | akhuni | hawaijar | kinema, ru: натто, th: นัตโตะ | ถั่วเน่า, zh: 纳豆, ja: 納豆 | なっとう, ko: 낫토 | 낫또, uk: натто, he: נאטו, hi: अखुनी }
 
 kinako:
   is: soy

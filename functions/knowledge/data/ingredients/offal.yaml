@@ -14,7 +14,7 @@ liver:
   usda: 25110140
   per100g: { kcal: 174, protein: 26.3, carb: 5.1, fat: 4.6, fibre: 0, sugar: 0, sodium: 384 }
   serving: 120
-  names: { en: lamb liver | lamb's liver | kaleji | kalegi | kalezi, es: hígado, fr: foie, it: fegato, de: leber | sikoti | sykoti, pt: fígado | iscas com elas | iscas à portuguesa, nl: lever, sv: lever, pl: wątróbka | wątroba, cs: játra | játrový | jater, ru: печень | печёнка | печёночный | джигар, uk: печінка | печінковий, bg: дроб | черен дроб, el: συκώτι | συκωτάκια, tr: ciğer | ciğeri, ar: كبدة | كبد | سودة | معلاق | قصبة | كبود, he: כבד | כבדים | כבדי, hi: कलेजी | लिवर, th: ตับ, vi: gan, id: hati | ati, ms: hati, zh: 肝, ja: レバー | レバ | 肝 | きも | 白レバー, ko: 간볶음 | 생간 | 소간 }
+  names: { en: lamb liver | lamb's liver | kaleji | kalegi | kalezi, es: hígado, fr: foie, it: fegato, de: leber | sikoti | sykoti, pt: fígado | iscas com elas | iscas à portuguesa, nl: lever, sv: lever, pl: wątróbka | wątroba, cs: játra | játrový | jater, ru: печень | печёнка | печёночный | джигар, uk: печінка | печінковий, bg: дроб | черен дроб, el: συκώτι | συκωτάκια, tr: ciğer | ciğeri, ar: كبدة | كبد | سودة | معلاق | قصبة | كبود, he: כבד | כבדים | כבדי, hi: कलेजी | लिवर, th: ตับ, vi: gan, id: hati | ati, ms: hati, zh: 肝 | 南煎肝, ja: レバー | レバ | 肝 | きも | 白レバー, ko: 간볶음 | 생간 | 소간 }
 
 chicken liver:
   is: chicken

@@ -7,7 +7,7 @@ shellfish:
   tags: [scaleless]
   role: protein
   serving: 120
-  names: { en: shell fish, es: crustáceos y moluscos, fr: coquillages et crustacés, it: crostacei e molluschi, de: schalentiere | schalentier, pt: crustáceos e moluscos, nl: schaal- en schelpdieren, sv: skaldjur | skaldjurs, pl: skorupiaki i mięczaki, cs: korýši a měkkýši, ru: ракообразные и моллюски, uk: ракоподібні та молюски, bg: черупчести, el: οστρακοειδή | όστρακα, tr: kabuklu deniz ürünleri, ar: محاريات | صدفيات, he: סרטנים ורכיכות, hi: शेलफिश, th: สัตว์น้ำมีเปลือก, vi: hải sản có vỏ, id: kerang-kerangan, ms: kerang-kerangan, zh: 甲壳贝类 | 虾蟹, ja: 甲殻類・貝類, ko: 갑각류와 조개류 }
+  names: { en: shell fish, es: crustáceos y moluscos, fr: coquillages et crustacés, it: crostacei e molluschi, de: schalentiere | schalentier, pt: crustáceos e moluscos, nl: schaal- en schelpdieren, sv: skaldjur | skaldjurs, pl: skorupiaki i mięczaki, cs: korýši a měkkýši, ru: ракообразные и моллюски, uk: ракоподібні та молюски, bg: черупчести, el: οστρακοειδή | όστρακα, tr: kabuklu deniz ürünleri, ar: محاريات | صدفيات, he: סרטנים ורכיכות, hi: शेलफिश, th: สัตว์น้ำมีเปลือก | สัตว์น้ำที่มีเปลือกแข็ง | สัตว์น้ำเปลือกแข็ง | สัตว์มีเปลือก, vi: hải sản có vỏ | động vật có vỏ, id: kerang-kerangan, ms: kerang-kerangan, zh: 甲壳贝类 | 虾蟹, ja: 甲殻類・貝類, ko: 갑각류와 조개류 }
 
 seafood:
   is: shellfish
@@ -25,7 +25,7 @@ crustacean:
   per100g: { kcal: 99, protein: 24, carb: 0.2, fat: 0.3, fibre: 0, sugar: 0, sodium: 111 }
   tags: [crustacean]
   english: shellfish
-  names: { es: crustáceos, fr: crustacés, it: crostacei, de: krebstiere | krustentiere | krustentier, pt: crustáceos, nl: schaaldieren, sv: kräftdjur, pl: skorupiaki, cs: korýši, ru: ракообразные, uk: ракоподібні, bg: ракообразни, el: καρκινοειδή | μαλακόστρακα, tr: kabuklular, ar: قشريات, he: סרטנאים, hi: क्रस्टेशियन, th: ครัสเตเชียน, vi: giáp xác, id: krustasea, ms: krustasia, zh: 甲壳类, ja: 甲殻類, ko: 갑각류 }
+  names: { es: crustáceos, fr: crustacés, it: crostacei, de: krebstiere | krustentiere | krustentier, pt: crustáceos, nl: schaaldieren, sv: kräftdjur, pl: skorupiaki, cs: korýši, ru: ракообразные, uk: ракоподібні, bg: ракообразни, el: καρκινοειδή | μαλακόστρακα, tr: kabuklular, ar: قشريات, he: סרטנאים, hi: क्रस्टेशियन, th: ครัสเตเชียน, vi: giáp xác, id: krustasea, ms: krustasia, zh: 甲壳类 | 甲壳纲 | 甲壳纲类动物 | 甲壳纲动物, ja: 甲殻類, ko: 갑각류 }
 
 mollusc:
   is: shellfish
@@ -34,7 +34,7 @@ mollusc:
   per100g: { kcal: 172, protein: 23.8, carb: 7.4, fat: 4.5, fibre: 0, sugar: 0, sodium: 369 }
   tags: [mollusc]
   english: shellfish
-  names: { en: mollusk | bivalve | hoi, es: moluscos, fr: mollusques | coquillages, it: molluschi, de: weichtiere, pt: moluscos, nl: weekdieren | schelpdieren, sv: blötdjur, pl: mięczaki, cs: měkkýši, ru: моллюски | ракушки морские, uk: молюски, bg: мекотели, el: μαλάκια | φούσκες | πεταλίδες, tr: yumuşakçalar, ar: رخويات, he: רכיכות, hi: मोलस्क, th: หอย, vi: nhuyễn thể | thân mềm, id: moluska, ms: moluska, zh: 贝类 | 软体动物 | 贝, ja: 貝 | 貝類, ko: 조개류 | 패류 | 연체류 }
+  names: { en: mollusk | bivalve | hoi, es: moluscos, fr: mollusques | coquillages, it: molluschi, de: weichtiere, pt: moluscos, nl: weekdieren | schelpdieren, sv: blötdjur, pl: mięczaki, cs: měkkýši, ru: моллюски | ракушки морские, uk: молюски, bg: мекотели, el: μαλάκια | φούσκες | πεταλίδες, tr: yumuşakçalar, ar: رخويات, he: רכיכות, hi: मोलस्क, th: หอย, vi: nhuyễn thể | thân mềm, id: moluska, ms: moluska, zh: 贝类 | 软体动物 | 贝 | 头足类 | 介贝类, ja: 貝 | 貝類 | 軟体類 | 軟体動物 | 頭足類, ko: 조개류 | 패류 | 연체류 }
 
 shrimp:
   is: crustacean
@@ -149,7 +149,7 @@ octopus:
   is: mollusc
   usda: 174249
   per100g: { kcal: 164, protein: 29.8, carb: 4.4, fat: 2.1, fibre: 0, sugar: 0, sodium: 460 }
-  names: { en: octopi | baby octopus | pulpo | polpo | tako | nakji, es: pulpo | pulpitos | pop a la gallega | popets | polbo, fr: poulpe | pieuvre | chatrou | zourite | ourite, it: polpo | polipo | moscardini | piovra | polipetti | folpetti | folpo | polpessa | purpo | purpetielli, de: oktopus | krake | pulpo, pt: polvo, nl: octopus, sv: åttaarmad bläckfisk, pl: ośmiornica | ośmiorniczki | macki, cs: chobotnice | chobotničky | chapadla, ru: осьминог | осьминожки | щупальца, uk: восьминіг | восьминога | восьминогом | восьминіжки | щупальця, bg: октопод | пипала, el: χταπόδι | χταποδάκι | οκταπόδι | μοσχιός | μοσχοί | πλοκάμι | πλοκάμια, tr: ahtapot, ar: أخطبوط | قرنيط | روطالة, he: תמנון | פולפו | אוקטופוס, hi: ऑक्टोपस, th: หมึกยักษ์ | ปลาหมึกยักษ์ | หมึกสาย, vi: bạch tuộc | tuộc | bạch tuột | râu bạch tuộc | mực tuộc, id: gurita, ms: kurita | sotong kurita, zh: 章鱼 | 八爪鱼 | 八带, ja: たこ | タコ | 蛸 | ダコ | いいだこ | 水だこ | 真だこ | 酢だこ | だこ | テナガダコ | イイダコ | 飯蛸 | 水蛸 | 真蛸, ko: 문어 | 낙지 | 주꾸미 | 쭈꾸미 | 쭈삼 | 불낙 | 갈낙 | 낙지호롱 | 호롱구이 }
+  names: { en: octopi | baby octopus | pulpo | polpo | tako | nakji, es: pulpo | pulpitos | pop a la gallega | popets | polbo, fr: poulpe | pieuvre | chatrou | zourite | ourite, it: polpo | polipo | moscardini | piovra | polipetti | folpetti | folpo | polpessa | purpo | purpetielli, de: oktopus | krake | pulpo, pt: polvo, nl: octopus, sv: åttaarmad bläckfisk, pl: ośmiornica | ośmiorniczki | macki, cs: chobotnice | chobotničky | chapadla, ru: осьминог | осьминожки | щупальца, uk: восьминіг | восьминога | восьминогом | восьминіжки | щупальця, bg: октопод | пипала, el: χταπόδι | χταποδάκι | οκταπόδι | μοσχιός | μοσχοί | πλοκάμι | πλοκάμια, tr: ahtapot, ar: أخطبوط | قرنيط | روطالة, he: תמנון | פולפו | אוקטופוס, hi: ऑक्टोपस, th: หมึกยักษ์ | ปลาหมึกยักษ์ | หมึกสาย, vi: bạch tuộc | tuộc | bạch tuột | râu bạch tuộc | mực tuộc, id: gurita, ms: kurita | sotong kurita, zh: 章鱼 | 八爪鱼 | 八带, ja: たこ | タコ | 蛸 | ダコ | いいだこ | 水だこ | 真だこ | 酢だこ | だこ | テナガダコ | イイダコ | 飯蛸 | 水蛸 | 真蛸, ko: 문어 | 낙지 | 주꾸미 | 쭈꾸미 | 쭈삼 | 불낙 | 갈낙 | 낙지호롱 | 호롱구이 | 피문어 }
 
 mussel:
   is: mollusc
@@ -244,7 +244,7 @@ barnacle:
   nearest: true
   per100g: { kcal: 82, protein: 16.8, carb: 0, fat: 1.2, fibre: 0, sugar: 0, sodium: 94 }
   serving: 60
-  names: { en: goose barnacle | gooseneck barnacle | percebes, es: percebe | picoroco, fr: pouce-pied, de: entenmuschel, pt: percebes | perceves | cracas, ja: 亀の手, sv: långhals }
+  names: { en: goose barnacle | gooseneck barnacle | percebes, es: percebe | picoroco, fr: pouce-pied, de: entenmuschel, pt: percebes | perceves | cracas, ja: 亀の手, sv: långhals, ko: 거북손 }
 
 sea urchin:
   usda: 175132

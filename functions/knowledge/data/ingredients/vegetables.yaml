@@ -20,7 +20,7 @@ wild greens:
   usda: 169227
   nearest: true
   per100g: { kcal: 33, protein: 2, carb: 6.4, fat: 0.6, fibre: 2.9, sugar: 0.5, sodium: 44 }
-  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha | cariru, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş | arapsaçı | labada | tilkişen | gelincik otu | kenger | sirken | hodan | kaldırık | ışkın | yarpuz | sirmo | eşek helvası | sarmaşık | deniz fasulyesi | kazayağı, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 명이나물 | 건취, bg: лобода | тученица, sv: portlak | strandkål, he: חוביזה | רג'לה | עכוב | עולש בר | חובזה, el: γλιστρίδα | ζοχοί | αλμυρίκια | ασκολύμπροι | οβριές | αντράκλα | τσιγαριαστά χόρτα, ar: عكوب | حميض | علت | بقولة | بربين, ru: портулак | сныть }
+  names: { en: foraged greens | warrigal greens | saltbush | borage | lambsquarters | chickweed | sea purslane | sea aster | sea beet | monk's beard | barba di frate | ice plant | wood sorrel | oxalis | three cornered leek | sea herbs | sea fennel | coastal greens | yarrow | ground elder | hogweed | poke sallet | quelites | sea blite | vetch, es: borraja | tagarninas | verdolagas | huauzontle | collejas | cardillos, fr: pissenlit | pourpier | bourrache, it: borragine | catalogna | tarassaco | bruscandoli | erbe di campo | cicorietta, de: postelein | portulak | löwenzahn | borretsch, pt: beldroegas | ora-pro-nóbis | jambu | taioba | almeirão | serralha | bertalha | cariru, tr: ebegümeci | şevketi bostan | ot | ege otları | radika | cibes | madımak | turp otu | kaya koruğu | hardal otu | pirpirim | çiriş | arapsaçı | labada | tilkişen | gelincik otu | kenger | sirken | hodan | kaldırık | ışkın | yarpuz | sirmo | eşek helvası | sarmaşık | deniz fasulyesi | kazayağı, th: สะเดา | ดอกขจร, vi: điên điển | thiên lý | so đũa | rau rừng | rau dớn | bông thiên lý | hoa thiên lý | bông điên điển | lục bình | đọt choại, zh: 马兰头 | 草头 | 芦蒿 | 马齿苋 | 蒲公英 | 花椒芽 | 木兰芽 | 柳芽 | 柳树芽 | 刺老芽 | 刺龙芽 | 苦菜 | 藜蒿 | 穿心莲 | 沙葱 | 田七苗 | 养心菜 | 紫背天葵 | 枸杞叶 | 桑叶 | 槐花 | 苜蓿, ja: 独活 | たらの芽 | タラの芽 | こごみ | 行者にんにく | うど, ko: 두릅 | 방풍 | 세발나물 | 돌나물 | 곰취 | 씀바귀 | 돈나물 | 산채 | 산나물 | 방풍나물 | 비름나물 | 유채나물 | 부지깽이 | 건취, bg: лобода | тученица, sv: portlak | strandkål, he: חוביזה | רג'לה | עכוב | עולש בר | חובזה, el: γλιστρίδα | ζοχοί | αλμυρίκια | ασκολύμπροι | οβριές | αντράκλα | τσιγαριαστά χόρτα, ar: عكوب | حميض | علت | بقولة | بربين, ru: портулак | сныть }
 
 root vegetable:
   is: vegetable
@@ -150,7 +150,7 @@ chinese broccoli:
   is: vegetable
   usda: 169392
   per100g: { kcal: 22, protein: 1.1, carb: 3.8, fat: 0.7, fibre: 2.5, sugar: 0.8, sodium: 7 }
-  names: { en: gai lan | kai lan | kailan | chinese kale | ka na | kana, th: คะน้า, vi: cải làn, id: kailan | baby kailan, ms: kailan, zh: 芥兰 | 芥蓝 | 芥蓝苗, ko: 카이란, ja: カイラン }
+  names: { en: gai lan | kai lan | kailan | chinese kale | ka na | kana, th: คะน้า | คะน้าฮ่องกง, vi: cải làn, id: kailan | baby kailan, ms: kailan, zh: 芥兰 | 芥蓝 | 芥蓝苗, ko: 카이란, ja: カイラン }
 
 chrysanthemum greens:
   is: vegetable
@@ -460,7 +460,7 @@ scallion:
   per100g: { kcal: 32, protein: 1.8, carb: 7.3, fat: 0.2, fibre: 2.6, sugar: 2.3, sodium: 16 }
   role: topping
   serving: 10
-  names: { en: spring onion | green onion | salad onion | negi | welsh onion | calçot, es: cebolleta | cebollín | cebolla de verdeo | cebollita | verdeo | cebolla cambray | cebollita cambray | cebollas cambray | cebolla de cambray, fr: oignon nouveau | cébette | oignon vert | ciboule | cive, it: cipollotto, de: frühlingszwiebel | lauchzwiebel | jungzwiebel | frühlingslauch, pt: cebolinha, nl: lente-ui | bosui, sv: salladslök | vårlök | piplök, pl: dymka, cs: jarní cibulka, ru: зелёный лук, uk: зелена цибуля, bg: зелен лук | пресен лук, el: φρέσκο κρεμμυδάκι | κρεμμυδάκι, tr: taze soğan | yeşil soğan, ar: بصل أخضر, he: בצל ירוק, hi: हरा प्याज़ | स्प्रिंग अनियन, th: ต้นหอม, vi: hành lá | hành hoa | đầu hành, id: daun bawang | loncang, ms: daun bawang, zh: 葱 | 大葱 | 葱花 | 香葱 | 青葱 | 京葱 | 葱多多, ja: ねぎ | ネギ | 葱 | 長ネギ | 九条ねぎ | 九条ネギ | 九条葱 | 白髪ねぎ | 万能ねぎ | 長ねぎ | 青ねぎ | 白ねぎ | わけぎ | 芽ねぎ, ko: 파 | 대파 | 쪽파 | 실파 }
+  names: { en: spring onion | green onion | salad onion | negi | welsh onion | calçot, es: cebolleta | cebollín | cebolla de verdeo | cebollita | verdeo | cebolla cambray | cebollita cambray | cebollas cambray | cebolla de cambray, fr: oignon nouveau | cébette | oignon vert | ciboule | cive, it: cipollotto, de: frühlingszwiebel | lauchzwiebel | jungzwiebel | frühlingslauch, pt: cebolinha, nl: lente-ui | bosui, sv: salladslök | vårlök | piplök, pl: dymka, cs: jarní cibulka, ru: зелёный лук, uk: зелена цибуля, bg: зелен лук | пресен лук, el: φρέσκο κρεμμυδάκι | κρεμμυδάκι, tr: taze soğan | yeşil soğan, ar: بصل أخضر, he: בצל ירוק, hi: हरा प्याज़ | स्प्रिंग अनियन, th: ต้นหอม | ดอกหอม, vi: hành lá | hành hoa | đầu hành, id: daun bawang | loncang, ms: daun bawang, zh: 葱 | 大葱 | 葱花 | 香葱 | 青葱 | 京葱 | 葱多多, ja: ねぎ | ネギ | 葱 | 長ネギ | 九条ねぎ | 九条ネギ | 九条葱 | 白髪ねぎ | 万能ねぎ | 長ねぎ | 青ねぎ | 白ねぎ | わけぎ | 芽ねぎ, ko: 파 | 대파 | 쪽파 | 실파 }
 
 shallot:
   is: onion
@@ -656,7 +656,7 @@ taro:
   tags: [starchy]
   role: starch
   serving: 90
-  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi | kochu, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿 | 毛芋 | 荔茸, ja: 里芋 | タロイモ | 海老芋 | えび芋, ko: 토란 | 타로, el: κολοκάσι, ru: таро, tr: gölevez, nl: tayer | pomtayer, he: טארו }
+  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi | kochu, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก | โอวนี, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿 | 毛芋 | 荔茸, ja: 里芋 | タロイモ | 海老芋 | えび芋, ko: 토란 | 타로, el: κολοκάσι, ru: таро, tr: gölevez, nl: tayer | pomtayer, he: טארו }
 
 cassava:
   is: vegetable

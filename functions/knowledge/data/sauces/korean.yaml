@@ -120,7 +120,7 @@ cheese seasoning powder:
   defining: cheese 30
   usual: milk powder 30, sugar 30, salt 5, soy protein 5
   occasional: wheat flour
-  names: { ko: 뿌링 | 뿌링클 | 치즈시즈닝 | 치즈가루 | 스노윙 | 치즐링 }
+  names: { ko: 뿌링 | 뿌링클 | 치즈시즈닝 | 치즈가루 | 스노윙 | 치즐링, vi: bột lắc }
 sesame oil dip:
   role: sauce
   serving: 10
