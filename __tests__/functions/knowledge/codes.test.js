@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
-import { factsOf } from './lines.js';
+import { factsOf, itFinds } from './lines.js';
 
 const codedIn = (line) =>
   factsOf(line)
@@ -67,5 +67,17 @@ describe('what only looks like codes', () => {
     'cs: Voda 1,5',
     'ko: 샐러드 8.9',
     'ko: ① 샐러드',
+  ]);
+});
+
+describe('allergens that are listed without commas', () => {
+  itFinds([
+    ['Rice :: Allergens: wheat soy milk', 'gluten soy dairy'],
+    ['Rice :: Contains: fish eggs.', 'fish egg'],
+    ['fr: Riz (allergènes: lait soja)', 'dairy soy'],
+    ['zh: 米饭 :: 过敏原：鱼 蛋', 'fish egg'],
+    ['Rice :: Contains: peanut butter', 'peanuts -dairy'],
+    ['Rice :: Contains: coconut milk', '-dairy'],
+    ['Rice :: contains soy milk', 'soy -dairy'],
   ]);
 });

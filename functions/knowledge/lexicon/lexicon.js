@@ -10,6 +10,7 @@ import { createLoanFinder } from './loans.js';
 import { createSlipFinder } from './misspellings.js';
 import { createRomanisedReader } from './romanised.js';
 import { createSpacedReader } from './spaced.js';
+import { withStatedAllergens } from './statements.js';
 import { createTerm } from './term.js';
 import { createUnspacedReader } from './unspaced.js';
 
@@ -123,7 +124,10 @@ export function createLexicon(sources) {
       text ? grammar.writeOut(tokenize(text), languageOf(tag)) : [],
     );
     const context = contextOf([].concat(...tokens), tag);
-    const terms = tokens.map((list) => termsOf(list, context));
+    const readAlone = (word) => termsOf(tokenize(word), context);
+    const terms = tokens.map((list, i) =>
+      withStatedAllergens(termsOf(list, context), texts[i], readAlone),
+    );
     // Beside a Vietnamese dish, words too short to be borrowed are Vietnamese too: "goi tom".
     const isVietnamese = terms[0].some(({ meaning }) => meaning?.cuisine === 'vietnamese');
     if (!isVietnamese || context.langs.includes('vi')) return terms;
