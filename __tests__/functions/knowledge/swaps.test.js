@@ -96,6 +96,19 @@ describe('how far a claim reaches', () => {
     ]);
   });
 
+  describe('not from one item of a list, or one choice', () => {
+    itFinds([
+      ['en: Chicken schnitzel :: chips (GF), salad', 'gluten'],
+      ['en: Caesar salad :: croutons (vegan), dressing', 'egg fish'],
+      ['en: Wings :: buffalo (GF), teriyaki, honey mustard (GF)', 'gluten'],
+      ['en: Gelato / sorbet (vegan)', 'dairy'],
+      ['en: Pancakes :: classic / vegan', 'dairy egg'],
+      ['en: Lasagne :: see our vegan menu', 'dairy'],
+      ['en: Almost vegan Caesar', 'egg'],
+      ['fr: Salade :: laitue, croûtons sans gluten et noix', 'treeNuts'],
+    ]);
+  });
+
   describe('to the whole dish where nothing else takes it', () => {
     itFinds([
       ['en: Vegan mac and cheese', '-dairy'],
@@ -107,6 +120,20 @@ describe('how far a claim reaches', () => {
       ['en: Mushroom pizza on gluten-free crust', '-gluten'],
     ]);
   });
+});
+
+describe('a swap that is only on offer takes nothing away', () => {
+  itFinds([
+    ['en: Latte :: with oat milk +0.50', 'dairy'],
+    ['en: Latte :: try it with almond milk', 'dairy treeNuts'],
+    ['en: Latte / oat latte', 'dairy'],
+    ['en: Margherita :: with vegan cheese 2.00 extra', 'dairy'],
+    ['en: Greek salad :: without feta 9', 'dairy'],
+    ['de: Cappuccino :: wahlweise mit Sojamilch', 'dairy'],
+    ['es: Café con leche :: también con leche de soja', 'dairy'],
+    ['en: Grilled chicken :: sub shrimp +3', 'shellfish -gluten'],
+    ['en: Latte :: made with oat milk', '-dairy'],
+  ]);
 });
 
 describe('clipped words', () => {
@@ -148,6 +175,19 @@ describe('a place in a name', () => {
   for (const line of ['Baltimore dog', 'Brooklyn fries', 'Boston chicken sandwich']) {
     it(`${line} may have anything on it`, () => {
       assert.equal(factsOf(`en: ${line}`).understood, 'part');
+    });
+  }
+});
+
+describe('a nickname', () => {
+  for (const [line, understood] of [
+    ['en: Salmon Imperial :: with rice and broccoli', 'part'],
+    ['cs: Pizza Xyzzy (mozzarella, slanina, olivy)', 'full'],
+    ['cs: Pizza Xyzzy (mozzarella, slanina, olivy, plugh)', 'part'],
+    ['ru: Салат Фирменный', 'part'],
+  ]) {
+    it(`leaves ${line} understood in ${understood}`, () => {
+      assert.equal(factsOf(line).understood, understood);
     });
   }
 });

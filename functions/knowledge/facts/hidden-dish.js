@@ -90,8 +90,9 @@ function isOutOfPlace({ lead, heading, namedFoods, line }) {
 }
 
 /** "Eggplant dip" and "Rum balls" say what they taste of, and not what they are made of. */
-const isOnlyFlavoured = ({ lead, line }) =>
+const isOnlyFlavoured = ({ lead, line, namedFoods }) =>
   Boolean(lead) &&
+  !namedFoods.some((food) => food !== lead && food.kind === 'sauce') &&
   (isJustSauce(lead) || (isDrink(lead) && hasCut(line.name))) &&
   !isSpelledOut(line);
 

@@ -1,6 +1,6 @@
 import { isAnyOf, isFood } from '../catalog/catalog.js';
 import { mentionsIn, ownPhrases, termsIn } from '../line/line.js';
-import { isJustSauce } from '../catalog/kinship.js';
+import { isDish, isJustSauce } from '../catalog/kinship.js';
 import { isMethod } from './english-foods.js';
 import { hidesDish, isFigurative, isSubstantial } from './hidden-dish.js';
 
@@ -25,6 +25,8 @@ const TOPPED = [
   'cheesecake',
 ];
 
+const OF_ANYTHING = ['salad', 'soup', 'stew', 'skillet'];
+
 const LONE_LETTERS = /^(?:[a-z]{1,2}|[\u00c0-\u06ff])$/;
 /** A title that is this short, or in other letters than its dishes, is a logo or a speck. */
 const SCRAP = /^\p{sc=Latin}{1,3}$/u;
@@ -35,7 +37,8 @@ const isGap = ({ unknown, unsure, possessive, text }, at, terms) =>
   (unknown || unsure) &&
   !possessive &&
   !LONE_LETTERS.test(text) &&
-  terms[at + 1]?.meaning?.key !== 'producer';
+  terms[at + 1]?.meaning?.key !== 'producer' &&
+  terms.slice(0, at).findLast(({ meaning }) => meaning)?.meaning.key !== 'origin';
 
 /** In a name or a title, a word that is nearly a harmless one may as well be an unknown dish. */
 const hasGap = (phrases) =>
@@ -74,8 +77,8 @@ const isOnlyAMethod = ({ dish, namedFoods, line }) =>
   dish?.generic && namedFoods.length + mentionsIn(line.section).length <= 1 && isMethod(dish);
 
 /** In "Harbour stew" or "Village chicken", the only clue to the recipe is a word that tells nothing. */
-const hasIdleEpithet = ({ line, namedFoods, course }) =>
-  line.lang === 'en' &&
+const hasIdleEpithet = ({ line, dish, namedFoods, course }) =>
+  (line.lang === 'en' || OF_ANYTHING.includes(dish?.key)) &&
   course !== 'drink' &&
   namedFoods.length === 1 &&
   line.name[0]?.terms.some(({ meaning }) => IDLE.includes(meaning?.key));
@@ -85,6 +88,15 @@ const isSide = ({ food, phrase }, { dish, line }) =>
   line.description[0].governor &&
   phrase.governor &&
   (food.course === 'side' || (!dish && ['starch', 'vegetable'].includes(food.role)));
+
+/** Lunch menus put the list in the name: "Pizza Fantasia (mozzarella, slanina, olivy)". */
+function listedInName({ name }) {
+  const list = name.slice(1);
+  const foods = mentionsIn(list).filter(
+    ({ food, phrase }) => !phrase.governor && !isDish(food) && food.role !== 'starch',
+  );
+  return foods.length >= FULL_LIST && !hasGap(list) ? foods : [];
+}
 
 /** Under a title that we cannot read, "Chicken" may be a chicken anything. */
 function hasUnreadTitle({ line: { section, texts }, heading }) {
@@ -121,7 +133,7 @@ export function understandingOf(plate, { partial }) {
   if (!dish && !enough && !titled) return 'none';
 
   // "Rubirosa" is only a name, once we know that it is a pizza and what is on it.
-  const own = described.filter((mention) => !isSide(mention, plate));
+  const own = [...listedInName(line), ...described.filter((one) => !isSide(one, plate))];
   const explained = (dish || titled || !hasGap(line.name)) && own.length >= FULL_LIST - 1;
   const isBare = named.length <= 1 && (dish?.key === 'platter' || isOnlyAMethod(plate));
   const unspecified =

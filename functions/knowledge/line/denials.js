@@ -32,6 +32,7 @@ export function createDenials(claims) {
   const keyOf = (term) => term?.meaning?.key;
   const isGroup = (term) => claimWithout.has(keyOf(term)) || senseOf(term) === 'lactose';
   const isAllergen = (term) => claimFree.has(keyOf(term)) || senseOf(term) === 'lactose';
+  const isNeverServed = (term) => ['gluten', 'dairy', 'lactose'].includes(keyOf(term));
   const isDeniable = (term) =>
     isFood(term?.meaning) ||
     isGroup(term) ||
@@ -74,6 +75,7 @@ export function createDenials(claims) {
       listsAllergens(terms, at + 1);
     let next = skipArticles(terms, at + (hasColon ? 2 : 1));
     if (!isDeniable(terms[next])) return;
+    const isInList = ['ingredient', 'sauce'].includes(terms[at - 1]?.meaning?.kind);
     terms.fill(SPENT, at, hasColon ? at + 1 : next);
     for (let more = true; more;) {
       const denied = terms[next];
@@ -81,7 +83,9 @@ export function createDenials(claims) {
       const listGoesOn = isList && isListed(terms[next + 1]) && isAllergen(terms[next + 2]);
       const link = senseOf(terms[next + 1]);
       next = skipArticles(terms, next + 2);
-      const bothGroups = link === 'and' && isGroup(denied) && isGroup(terms[next]);
+      // In "croûtons sans gluten et noix", the walnuts are served.
+      const bothGroups =
+        link === 'and' && isGroup(denied) && (isInList ? isNeverServed : isGroup)(terms[next]);
       const alone = !isFood(terms[next + 1]?.meaning);
       more = alone && (listGoesOn || bothGroups || (link === 'or' && isDeniable(terms[next])));
     }
@@ -99,12 +103,12 @@ export function createDenials(claims) {
     // "Soy- and gluten-free" and "gluten & dairy free" deny both; "egg, gluten-free bun" does not.
     const ownClause = !isFood(terms[at + 1]?.meaning);
     for (let i = at - 3; isListed(terms[i + 1]) && isAllergen(terms[i]); i -= 2) {
-      const neverServed = ['gluten', 'dairy', 'lactose'].includes(keyOf(terms[i]));
       const listOfClaims = ownClause && !oneWord && isGroup(terms[i]) && !terms[i - 1]?.meaning;
       const bothNuts =
         keyOf(terms[i]) === 'peanut' && keyOf(last) === 'tree nut' && !terms[i + 1].punctuation;
       const declared = senseOf(terms[i - 1]) === 'contains' || senseOf(terms[i - 2]) === 'contains';
-      if (declared || !(terms[i].hyphenated || neverServed || listOfClaims || bothNuts)) break;
+      if (declared || !(terms[i].hyphenated || isNeverServed(terms[i]) || listOfClaims || bothNuts))
+        break;
       terms[i] = deny(terms[i], claimFree);
       terms[i + 1] = SPENT;
     }

@@ -11,7 +11,10 @@ function hasSurcharge(phrase, next) {
   const isAside = phrase.field !== 'name' || phrase.bracketed;
   // Of a price with its currency, only a comma is left.
   const wasPriced = next?.after === 'comma' && next.terms.length === 0;
-  return isAside && (wasPriced || isPrice(phrase.terms.at(-1)));
+  return (
+    isAside &&
+    (wasPriced || isPrice(phrase.terms.findLast((term) => term.meaning?.key !== 'hedge') ?? {}))
+  );
 }
 
 /** "Try it vegan", and "vegan without the feta". */
@@ -20,13 +23,19 @@ const isConditional = (phrase) =>
   (says(phrase, 'hedge') ||
     phrase.omitted.some(({ kind, allergens }) => kind === 'sauce' || allergens?.length > 0));
 
-/** "Lasagne (meat / vegan)". */
+/** "Lasagne (meat / vegan)", and "classic / vegan". */
 const isSlashedChoice = ({ field, link, claims }, previous) =>
-  field === 'name' &&
   link === 'slash' &&
-  previous?.bracketed &&
-  previous.claims.length === 0 &&
-  claims.some(({ stated }) => stated);
+  claims.some(({ stated }) => stated) &&
+  previous?.claims.length === 0 &&
+  ((field === 'name' && previous.bracketed) || previous.mentions.length === 0);
+
+/** "Also with oat milk" and "great with oat milk" do not say how the drink comes. */
+const isSuggested = ({ link, field, bracketed }, previous) =>
+  link === 'with' &&
+  (field !== 'name' || bracketed) &&
+  previous?.mentions.length === 0 &&
+  (previous.terms.length > 0 || previous.choice);
 
 /** "Vegan or beef lasagne", and "regular or gluten-free waffles". */
 const isChoiceOfKinds = ({ choice, link, mentions }, previous) =>
@@ -49,8 +58,12 @@ export function closeSentence(phrases, { isQuestion } = {}) {
       phrase.link === 'or' ||
       next?.link === 'or' ||
       isSlashedChoice(phrase, phrases[i - 1]);
+    const isPriced = hasSurcharge(phrase, next);
+    phrase.offered = isPriced || isSuggested(phrase, phrases[i - 1]);
     const isOffer =
-      phrase.claims.length > 0 && (hasSurcharge(phrase, next) || isConditional(phrase));
+      phrase.claims.length > 0
+        ? isPriced || isConditional(phrase)
+        : isPriced && phrase.omitted.length > 0;
     // What is only on offer may be in the dish, but takes nothing out of it.
     phrase.optional = onRequest || isOffer || Boolean(phrase.doubt);
     if (phrase.optional || isChoiceOfKinds(phrase, phrases[i - 1])) {

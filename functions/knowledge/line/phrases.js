@@ -27,6 +27,8 @@ function newPhrase(link, previous) {
     title: false,
     optional: false,
     choice: false,
+    /** Its foods are suggested or priced, so they may not be in place of the recipe's. */
+    offered: false,
     doubt: undefined,
     count: undefined,
     grams: undefined,
@@ -50,7 +52,9 @@ function add(phrase, term) {
   else if (isFood(meaning)) phrase.mentions.push({ food: meaning, term, at, phrase });
   else if (meaning?.kind === 'style') phrase.styles.push(meaning);
   else if (term.claim || meaning?.kind === 'claim') {
-    const negated = phrase.terms.slice(-4).some(isNot);
+    const negated =
+      phrase.terms.slice(-4).some(isNot) ||
+      (phrase.field === 'name' && phrase.terms[at - 1]?.meaning?.key === 'hedge');
     const key = term.claim ?? meaning.mark ?? meaning.key;
     if (!negated) phrase.claims.push({ key, stated: !meaning?.mark, at, only: undefined });
   }
@@ -62,6 +66,12 @@ function linkOf({ punctuation, meaning }, previous) {
   // "We add cream" is no offer.
   return meaning.key === 'add' && previous.terms.length > 0 ? 'with' : meaning.key;
 }
+
+/** The "sub" of "sub shrimp +3" is no sandwich. */
+const offersSwap = ({ field, bracketed, terms }, next) =>
+  (field === 'description' || bracketed) &&
+  terms.length === 0 &&
+  (isFood(next?.meaning) || next?.claim || next?.meaning?.denies);
 
 /** A dish that is "not nut-free", or "can be made without peanuts", may contain them. */
 function warningsOf({ field, lang, conceded }) {
@@ -80,16 +90,17 @@ function warningsOf({ field, lang, conceded }) {
 export function toPhrases(terms, { field, lang }) {
   const phrases = [newPhrase(undefined, { field, lang })];
   const sentences = [[phrases[0]]];
-  for (const term of terms) {
+  for (const [at, term] of terms.entries()) {
     const { punctuation, meaning } = term;
-    if (!punctuation && meaning?.kind !== 'link') {
+    const swaps = term.text === 'sub' && offersSwap(phrases.at(-1), terms[at + 1]);
+    if (!punctuation && meaning?.kind !== 'link' && !swaps) {
       add(phrases.at(-1), term);
       if (phrases.at(-1).terms.length < LONGEST_PHRASE) continue;
     }
     const previous = phrases.at(-1);
     // A mark that opens a line, as in "#12 Meatball", joins nothing.
     if (punctuation === 'comma' && phrases.length === 1 && previous.terms.length === 0) continue;
-    const link = linkOf(term, previous);
+    const link = swaps ? 'add' : linkOf(term, previous);
     if (link === 'stop' || (punctuation === 'close' && sentences.length > 1)) {
       closeSentence(sentences.pop(), { isQuestion: punctuation === 'question' });
     }

@@ -43,11 +43,26 @@ function qualifiesPart({ terms, claims: [{ at, stated }], link }) {
   return stated && nouns.some(({ meaning }) => ['filler', 'style'].includes(meaning?.kind));
 }
 
+/** "Chips (GF), salad" and "pork or tofu (vegan)" speak of one item in a list. */
+function marksOneItem(phrase, phrases, subject) {
+  const at = phrases.indexOf(phrase);
+  const item = phrases.slice(0, at).findLast(({ bracketed }) => !bracketed);
+  const next = phrases.slice(at).find(({ bracketed }) => !bracketed);
+  const goesOn = next?.mentions.length > 0 && ['comma', 'and', 'or', 'slash'].includes(next.link);
+  const isRepeated = phrases
+    .slice(1, phrases.indexOf(item))
+    .some(({ bracketed, claims }) => bracketed && claims.length > 0);
+  return (
+    item && !subject.includes(item) && (goesOn || isRepeated || ['or', 'slash'].includes(item.link))
+  );
+}
+
 /** The claims that speak of the whole dish. `subject` holds the phrases that name the dish. */
 export function claimsOfDish(line, marks, subject) {
   const standsAlone = (phrase) =>
     phrase.mentions.length === 0 &&
     (phrase === line.name[0] || !qualifiesPart(phrase)) &&
+    !(phrase.bracketed && marksOneItem(phrase, line[phrase.field], subject)) &&
     (phrase.field === 'name' ||
       (!['with', 'in'].includes(phrase.link) && !phrase.terms.some((term) => term.unknown)));
   const own = ownPhrases(line)

@@ -15,7 +15,7 @@ export const isPieceOfMeat = ({ food, path }) =>
 export function createMeatless({ holds, leavesOf }, rules) {
   const { insteadOfMeat, keepTheirMeat, cuisineOfLanguage } = rules;
 
-  function isMadeOfPlants(mention, { subject }) {
+  function plantInPlaceOfMeat(mention, { subject }) {
     const { food, term, phrase } = mention;
     const others = phrase.mentions.filter((one) => one !== mention).map((one) => one.food);
     const meats = leavesOf(food).filter((leaf) => leaf.food && isPieceOfMeat(leaf));
@@ -24,7 +24,7 @@ export function createMeatless({ holds, leavesOf }, rules) {
         ? meat.food.lineage.some(({ key }) => term.text.includes(key))
         : meat.standing === DEFINING;
     if (meats.length === 0 || others.some(isFlesh) || (!food.generic && meats.some(isNamed)))
-      return false;
+      return undefined;
     const isOpen = meats.every((meat) => meat.standing < DEFINING) && !isAnyOf(food, keepTheirMeat);
     const kinds = [
       ...insteadOfMeat.always,
@@ -32,18 +32,23 @@ export function createMeatless({ holds, leavesOf }, rules) {
       ...(isOpen && food.generic && mention !== subject ? insteadOfMeat.inFamilies : []),
     ];
     const isNew = (plant) => plant.role !== 'starch' && !holds(food, plant);
-    return others.some((one) => one.key === 'vegetable' || (isAmong(one, kinds) && isNew(one)));
+    return others.find((one) => one.key === 'vegetable' || (isAmong(one, kinds) && isNew(one)));
   }
 
   return function dropMeat(plate, mention) {
     // Asian cooks put meat and vegetables in the same dumpling.
     if (mention.food.kind === 'ingredient' || cuisineOfLanguage[plate.line.lang]) return;
-    if (mention.phrase.mentions.length === 1 || !isMadeOfPlants(mention, plate)) return;
+    const plant = mention.phrase.mentions.length > 1 && plantInPlaceOfMeat(mention, plate);
+    if (!plant) return;
+    const takesBacon = plant.key === 'vegetable' || plant.role === 'protein';
     for (const part of plate.parts) {
       if (!part.food || (part.origin === 'recipe' ? plate.subject : part.mention) !== mention)
         continue;
       part.meatless = true;
-      if (isPieceOfMeat({ food: part.food, path: [] }))
+      if (
+        isPieceOfMeat({ food: part.food, path: [] }) ||
+        (takesBacon && isA(part.food, 'cured meat'))
+      )
         Object.assign(part, { grams: 0, standing: OCCASIONAL });
     }
   };

@@ -19,6 +19,7 @@ const LIST = 3;
 function isFlavouring(mention) {
   const [first] = headFirst(mention.phrase.mentions);
   const { role } = first.food;
+  if (first !== mention && isA(first.food, 'beer')) return true;
   if (first === mention || !['fat', 'sauce', 'liquid'].includes(role)) return false;
   return isJustSauce(first.food) || role === 'fat' || !isFlesh(mention.food);
 }

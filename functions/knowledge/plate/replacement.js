@@ -38,7 +38,7 @@ const areStarches = (...foods) =>
 /** Lets a named food take the place of a part of the recipe. */
 export function createReplacement(
   { holds, mainOf, servingOf },
-  { interchangeable, toppings, keepTheirMeat },
+  { interchangeable, toppings, keepTheirMeat, carriers },
 ) {
   function outranksMain({ dish, namedFoods }, { food, phrase }, main) {
     // A curry is of whatever is named, but a burger keeps its beef under mushrooms or bacon.
@@ -50,7 +50,7 @@ export function createReplacement(
     if (open && qualifies(phrase) && areStarches(food, main.food)) return true;
     if (!qualifies(phrase) || namedFoods.some(({ role }) => role === 'protein')) return false;
     return isDish(food)
-      ? food.course !== 'side'
+      ? food.course !== 'side' && !isAnyOf(food, carriers)
       : food.key === 'vegetable' || (open && isMeatless(food));
   }
 
@@ -106,7 +106,8 @@ export function createReplacement(
   function asKin(plate, { food, phrase }, parts) {
     const inName = phrase.field === 'name' && !phrase.bracketed;
     const sure =
-      !phrase.optional && !phrase.choice && (inName || ['with', 'in'].includes(phrase.link));
+      !(phrase.optional || phrase.choice || phrase.offered || phrase.link === 'slash') &&
+      (inName || ['with', 'in'].includes(phrase.link));
     const kin = parts.find((part) => areKin(part.food, food));
     if (kin) {
       // A narrower ingredient has every allergen of the broader one; a narrower recipe need not.

@@ -79,6 +79,6 @@ export function createSectionLender({ inPassing, partsOfRule, servingOf, holds, 
     for (const mention of mentions) {
       parts.push(namedPart(mention, mentions.length === 1 ? gramsServed(plate, mention.food) : 0));
     }
-    if (heading && !dish) parts.push(...partsOfRule(heading, heading.key));
+    if (heading && !dish) parts.push(...partsOfRule(heading, 'such dishes'));
   };
 }

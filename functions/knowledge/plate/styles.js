@@ -35,7 +35,7 @@ export function createStyling({ partsOfRule }) {
       saidBefore || (inRecipe && method) ? 0 : Math.min(MOST_STYLED_GRAMS, gramsOf(styled));
     for (const part of partsOfRule(
       rule,
-      `${style.key} ${target?.key ?? 'dishes'}`,
+      style.noun ? 'such dishes' : `${style.key} dishes`,
       plate.line.lang,
     )) {
       part.grams *= grams / 100;

@@ -202,7 +202,7 @@ savoury:
   dishes: { tart: savoury tart, cake: fritter, mousse: pâté, pudding: pie, chocolate truffles: croquette }
 sweet: { pie: tart, meat roulade: swiss roll, buckwheat galette: tart, puree: fruit filling }
 # Among desserts, these are short for a sweet.
-asDessert: { truffle: tartufo gelato, caprese salad: torta caprese, salami: chocolate salami, florentine sauce: florentine biscuit }
+asDessert: { truffle: tartufo gelato, caprese salad: torta caprese, salami: chocolate salami, florentine sauce: florentine biscuit, scallop: cookie, coppa: sundae }
 
 # What a food `means` beside certain dishes, or a dish of a course. Almond is not here: in a latte
 # it may as well be a syrup, with cow's milk.
@@ -211,7 +211,8 @@ beside:
   soy: { means: soy milk, course: drink }
   korean fried chicken: { means: chicken, dishes: [curry, masala curry, pad thai, pasta dish, burrito, quesadilla, taco, fried rice, risotto, kebab, steak, soup] }
   coconut shrimp: { means: shrimp, dishes: [curry, masala curry, thai curry, soup, stew, ceviche] }
-  sake: { means: salmon, dishes: [sushi, nigiri, maki, sashimi, sushi roll] }
+  sake: &salmon { means: salmon, dishes: [sushi, nigiri, maki, sashimi, sushi roll, temaki, gunkan] }
+  milkshake: *salmon
 
 # A drink and a dish that go by one name. The section or the description tells which is meant.
 namesakes:
@@ -244,6 +245,7 @@ standsFor:
   - { words: [patty, patties], means: fritter, after: [fish, shellfish, potato] }
   - { words: [flatbread], means: topped flatbread, after: [protein, cheese, vegetable, topping] }
   - { words: [wedge], means: wedge salad, after: [blue cheese, lettuce] }
+  - { words: [wedge], means: wedge salad, alone: true }
   - { words: [queso], means: chips and queso }
 
 # What an English word `means` when it ends an item of a list that names no other food, or with

@@ -30,6 +30,7 @@ filler:
   shape: # a form or a vessel, which in a name with no dish stands for one: "Dôme chocolat"
   grade: # a cut, an origin or praise, which makes no other dish of a food: "Venison loin"
   hedge: # makes the claim beside it only an offer: "also vegan"
+  origin: # stands before a proper name: "från Xyzzy"
   producer: # follows a proper name: "Xyzzy Farms"
 
 # A `mark` is an abbreviation: weaker than the same claim in words. See claims.yaml.

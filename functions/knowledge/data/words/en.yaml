@@ -15,7 +15,7 @@ words:
     drizzled-with tossed-with mixed-with loaded-with smothered-in smothered-with tossed-in coated-in
     covered-in dipped-in wrapped-in featuring made-from made-of crowned-with layered-with piled-with
     packed-with studded-with laced-with dusted-with sprinkled-with slathered-with brushed-with bil
-    a-trace-of
+    a-trace-of prepared-with blended-with
   and: and n
   or: or nor either and-or
   in: in on over atop inside on-a-bed-of in-a on-a
@@ -42,7 +42,7 @@ words:
     optional optionally ask substitute substitution sub-for swap make-it possible also-as version
     alternative except unless if substitutes substitutions substituted requested requests omit
     when-ordered for-vegan for-vegans for-a-vegan for-vegetarian for-gf to-make-vegan avail avbl opt
-    sub-in swapped switch-to
+    sub-in swapped switch-to see-our
   lactose: lactose
   vague: >-
     aberdeen abundance abundant acapulco accompanies accompaniment accompany accompanying
@@ -634,7 +634,7 @@ words:
     lunchtime luscious lush luxurious luxury macerated mad made madness magically magnificent mainly
     majestic major maker makes making mama mamma man managed manner many marble marbled marbling
     marked market married marvellous massaged master masterfully match matchstick matchsticks
-    mathura matka matter mature maui maximum may maybe me meadow mean meant measured mediterranean
+    mathura matka matter mature maui maximum may maybe me meadow mean meant meatless-monday measured mediterranean
     meet meets melded mellow melt-in-your-mouth melted melting meltingly melty member memorable
     memory mention messy method meticulously mexico mi-cuit micro mid midday middle midnight midwest
     midwestern might mildly mile mill million min mind mineral minerality mingled minimum mins
