@@ -345,7 +345,7 @@ shaoxing wine:
   tags: [alcohol]
   role: seasoning
   serving: 10
-  names: { en: shaoxing | chinese cooking wine | cooking wine | chinese rice wine | huangjiu | huadiao | shaohsing, zh: 料酒 | 黄酒 | 绍兴酒 | 花雕 | 绍酒 | 太雕酒 | 太雕 | 女儿红 | 加饭酒, ja: 紹興酒, ko: 소흥주 }
+  names: { en: shaoxing | chinese cooking wine | cooking wine | chinese rice wine | huangjiu | huadiao | shaohsing, zh: 料酒 | 黄酒 | 绍兴酒 | 花雕 | 绍酒 | 太雕酒 | 太雕 | 女儿红 | 加饭酒, ja: 紹興酒, ko: 소흥주, id: angciu }
 
 pomegranate molasses:
   is: pomegranate

@@ -219,7 +219,7 @@ ghee:
   usda: 81204000
   per100g: { kcal: 876, protein: 0.3, carb: 0, fat: 99.5, fibre: 0, sugar: 0, sodium: 2 }
   serving: 12
-  names: { en: clarified butter | desi ghee | samneh | smen | butterfat | butter oil | neyyi | tuppa, es: mantequilla clarificada, fr: beurre clarifié, it: burro chiarificato, de: butterschmalz | ghee, pt: manteiga clarificada | manteiga de garrafa, nl: geklaarde boter, sv: skirat smör, pl: masło klarowane, cs: přepuštěné máslo | ghí, ru: топлёное масло | гхи, uk: топлене масло | пряжене масло | гхі, bg: гхи, el: βούτυρο γκι | στακοβούτυρο, tr: sade yağ | sadeyağ, ar: سمن | سمنة | سمن بلدي, he: גהי | סמנה | חמאה מזוקקת, hi: घी | देसी घी | तूप | घृत, th: เนยใส, vi: bơ ghee, id: minyak samin, ms: minyak sapi, zh: 酥油, ja: ギー, ko: 기버터 }
+  names: { en: clarified butter | desi ghee | samneh | smen | butterfat | butter oil | neyyi | tuppa, es: mantequilla clarificada, fr: beurre clarifié, it: burro chiarificato, de: butterschmalz | ghee, pt: manteiga clarificada | manteiga de garrafa, nl: geklaarde boter, sv: skirat smör, pl: masło klarowane, cs: přepuštěné máslo | ghí, ru: топлёное масло | гхи, uk: топлене масло | пряжене масло | гхі, bg: гхи, el: βούτυρο γκι | στακοβούτυρο, tr: sade yağ | sadeyağ, ar: سمن | سمنة | سمن بلدي, he: גהי | סמנה | חמאה מזוקקת, hi: घी | देसी घी | तूप | घृत, th: เนยใส, vi: bơ ghee, id: minyak samin | samin, ms: minyak sapi, zh: 酥油, ja: ギー, ko: 기버터 }
 
 egg:
   usda: 171287

@@ -34,7 +34,7 @@ wheat flour:
   per100g: { kcal: 364, protein: 10.3, carb: 76.3, fat: 1, fibre: 2.7, sugar: 0.3, sodium: 2 }
   tags: [refined]
   serving: 30
-  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu | hamur | hamuru | hamurundan, ar: دقيق | طحين | عجين | فارينة, he: קמח | בצק | קמח לבן | קמח חיטה | מקומח | מקומחים, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ | แป้ง, vi: bột mì | bột, id: terigu | tepung terigu | tepung | adonan, ms: tepung gandum | tepung | adunan, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 | 반죽 }
+  names: { en: flour | all-purpose flour | plain flour | white flour | bread flour | self-raising flour | cake flour | maida, es: harina | harina de trigo | enharinado | enharinada, fr: farine | farine de blé, it: farina | farina di grano, de: mehl | weizenmehl | teig, pt: farinha | farinha de trigo, nl: bloem | meel | tarwebloem | deeg, sv: mjöl | vetemjöl | deg, pl: mąka | mąka pszenna | mączny, cs: mouka | pšeničná mouka | těsto, ru: мука | пшеничная мука | мучной | тесто, uk: борошно | тісто, bg: брашно | тесто, el: αλεύρι | ζυμάρι | ζύμη, tr: buğday unu | un | unlu | hamur | hamuru | hamurundan, ar: دقيق | طحين | عجين | فارينة, he: קמח | בצק | קמח לבן | קמח חיטה | מקומח | מקומחים, hi: मैदा, th: แป้งสาลี | แป้งทอดกรอบ | แป้ง, vi: bột mì | bột, id: terigu | tepung terigu | tepung | adonan | trigu, ms: tepung gandum | tepung | adunan, zh: 面粉 | 小麦粉, ja: 小麦粉 | 薄力粉 | 強力粉, ko: 밀가루 | 밀떡 | 반죽 }
 
 whole wheat flour:
   is: wheat
@@ -421,7 +421,7 @@ tapioca pearls:
   per100g: { kcal: 279, protein: 2.5, carb: 53.6, fat: 6.5, fibre: 0.7, sugar: 31.1, sodium: 36 }
   role: topping
   serving: 50
-  names: { en: tapioca | sago | sabudana | boba pearls, es: perlas de tapioca, fr: perles du japon | perles de tapioca, it: perle di tapioca, de: tapioka, pt: sagu, nl: tapiocaparels, sv: tapiokapärlor, pl: tapioka, cs: tapioka, ru: тапиока, uk: тапіока, bg: тапиока, el: ταπιόκα, tr: tapyoka, ar: تابيوكا, he: טפיוקה, hi: साबूदाना, th: ไข่มุก | สาคู | มุก | โบบา | บับเบิ้ล, vi: trân châu | bột báng | hạt lựu | trân châu đen | trân châu trắng | chân châu | bột khoai | trân châu hoàng kim | trân châu sương mai | kim cương đen | hạt nổ | popping | hạt thủy tinh, id: sagu | mutiara | boba | bubble | sagu mutiara, ms: sagu, zh: 珍珠 | 波霸 | 西米 | 粉圆 | 波波 | 啵啵, ja: タピオカ, ko: 타피오카 }
+  names: { en: tapioca | sago | sabudana | boba pearls, es: perlas de tapioca, fr: perles du japon | perles de tapioca, it: perle di tapioca, de: tapioka, pt: sagu, nl: tapiocaparels, sv: tapiokapärlor, pl: tapioka, cs: tapioka, ru: тапиока, uk: тапіока, bg: тапиока, el: ταπιόκα, tr: tapyoka, ar: تابيوكا, he: טפיוקה, hi: साबूदाना, th: ไข่มุก | สาคู | มุก | โบบา | บับเบิ้ล, vi: trân châu | bột báng | hạt lựu | trân châu đen | trân châu trắng | chân châu | bột khoai | trân châu hoàng kim | trân châu sương mai | kim cương đen | hạt nổ | popping | hạt thủy tinh, id: sagu | mutiara | boba | bubble | sagu mutiara | pacar cina, ms: sagu, zh: 珍珠 | 波霸 | 西米 | 粉圆 | 波波 | 啵啵, ja: タピオカ, ko: 타피오카 }
 
 cassava flour:
   is: cassava

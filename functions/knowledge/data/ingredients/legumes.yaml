@@ -188,7 +188,7 @@ silken tofu:
   per100g: { kcal: 61, protein: 7.2, carb: 1.2, fat: 3.7, fibre: 0.2, sugar: 0.7, sodium: 8 }
   tags: [fodmap]
   serving: 160
-  names: { en: soft tofu | silk tofu, es: tofu sedoso, fr: tofu soyeux, it: tofu vellutato, de: seidentofu, pt: tofu sedoso, nl: zijdentofu, sv: silkestofu, pl: tofu jedwabiste, cs: hedvábné tofu, ru: шёлковый тофу, uk: шовковий тофу, bg: копринено тофу, el: μεταξένιο τόφου, tr: ipek tofu, ar: توفو حريري, he: טופו משי, hi: सिल्कन टोफू, th: เต้าหู้อ่อน, vi: đậu hũ non | đậu hủ non | đậu phụ non | tàu hủ non | tàu hũ non, id: tahu sutra, ms: tauhu lembut, zh: 嫩豆腐 | 内酯豆腐, ja: 絹ごし豆腐 | おぼろ豆腐 | ゆし豆腐, ko: 순두부 | 연두부 }
+  names: { en: soft tofu | silk tofu, es: tofu sedoso, fr: tofu soyeux, it: tofu vellutato, de: seidentofu, pt: tofu sedoso, nl: zijdentofu, sv: silkestofu, pl: tofu jedwabiste, cs: hedvábné tofu, ru: шёлковый тофу, uk: шовковий тофу, bg: копринено тофу, el: μεταξένιο τόφου, tr: ipek tofu, ar: توفو حريري, he: טופו משי, hi: सिल्कन टोफू, th: เต้าหู้อ่อน, vi: đậu hũ non | đậu hủ non | đậu phụ non | tàu hủ non | tàu hũ non, id: tahu sutra | tahu sutera, ms: tauhu lembut, zh: 嫩豆腐 | 内酯豆腐, ja: 絹ごし豆腐 | おぼろ豆腐 | ゆし豆腐, ko: 순두부 | 연두부 }
 
 fried tofu:
   is: tofu

@@ -26,7 +26,7 @@ palm sugar:
   usda: 168833
   nearest: true
   per100g: { kcal: 380, protein: 0.1, carb: 98.1, fat: 0, fibre: 0, sugar: 97, sodium: 28 }
-  names: { en: jaggery | gur | coconut sugar | gula melaka | gula jawa | gud | nolen gur | bellam, hi: गुड़ | गुळ | नोलेन गुड़, th: น้ำตาลปี๊บ | น้ำตาลมะพร้าว | น้ำตาลโตนด, vi: đường thốt nốt, id: gula aren | gula merah | gula jawa | aren, ms: gula melaka, zh: 椰糖, de: palmzucker, nl: palmsuiker, he: סוכר דקלים, cs: palmový cukr, pl: cukier palmowy, ru: пальмовый сахар }
+  names: { en: jaggery | gur | coconut sugar | gula melaka | gula jawa | gud | nolen gur | bellam, hi: गुड़ | गुळ | नोलेन गुड़, th: น้ำตาลปี๊บ | น้ำตาลมะพร้าว | น้ำตาลโตนด, vi: đường thốt nốt, id: gula aren | gula merah | gula jawa | aren | palem, ms: gula melaka, zh: 椰糖, de: palmzucker, nl: palmsuiker, he: סוכר דקלים, cs: palmový cukr, pl: cukier palmowy, ru: пальмовый сахар }
 
 honey:
   usda: 169640
@@ -96,7 +96,7 @@ sweetener:
   tags: [sweetener, processed]
   role: sweet
   serving: 1
-  names: { en: artificial sweetener | stevia | sucralose | aspartame | saccharin | erythritol | xylitol | splenda | monk fruit | equal sweetener | sweet n low | truvia | allulose | canderel, es: edulcorante, fr: édulcorant, it: dolcificante, de: süßstoff | süßungsmittel, pt: adoçante | xilitol | eritritol | polióis | maltitol, ru: подсластитель, zh: 代糖, ja: 甘味料, he: ממתיק | סטיביה, th: หญ้าหวาน, ar: ستيفيا, tr: tatlandırıcı, uk: стевія | підсолоджувач, bg: стевия | подсладител, cs: stévie | sladidlo, pl: stewia | słodzik | ksylitol | erytrytol, el: στέβια | ζαχαρίνη, sv: sötningsmedel, nl: zoetstof }
+  names: { en: artificial sweetener | stevia | sucralose | aspartame | saccharin | erythritol | xylitol | splenda | monk fruit | equal sweetener | sweet n low | truvia | allulose | canderel, es: edulcorante, fr: édulcorant, it: dolcificante, de: süßstoff | süßungsmittel, pt: adoçante | xilitol | eritritol | polióis | maltitol, ru: подсластитель, zh: 代糖, ja: 甘味料, he: ממתיק | סטיביה, th: หญ้าหวาน, ar: ستيفيا, tr: tatlandırıcı, uk: стевія | підсолоджувач, bg: стевия | подсладител, cs: stévie | sladidlo, pl: stewia | słodzik | ksylitol | erytrytol, el: στέβια | ζαχαρίνη, sv: sötningsmedel, nl: zoetstof, id: pemanis | pemanis buatan }
 
 jam:
   usda: 169641

@@ -467,7 +467,7 @@ shallot:
   usda: 170499
   per100g: { kcal: 72, protein: 2.5, carb: 16.8, fat: 0.1, fibre: 3.2, sugar: 7.9, sodium: 12 }
   serving: 15
-  names: { en: eschalot | echalion | banana shallot, es: chalota | echalote, fr: échalote, it: scalogno | lampascioni, de: schalotte | schalotten, pt: chalota, nl: sjalot | sjalotten, sv: schalottenlök, pl: szalotka, cs: šalotka, ru: шалот, uk: шалот, bg: шалот, el: εσαλότ, tr: arpacık soğan, ar: كراث أندلسي, he: שאלוט | בצלצלי שאלוט | בצלצלים | שאלוטס, hi: छोटा प्याज़, th: หอมแดง, vi: hành tím, id: bawang merah | bamer, ms: bawang merah, zh: 红葱头 | 干葱, ja: エシャロット, ko: 샬롯 }
+  names: { en: eschalot | echalion | banana shallot, es: chalota | echalote, fr: échalote, it: scalogno | lampascioni, de: schalotte | schalotten, pt: chalota, nl: sjalot | sjalotten, sv: schalottenlök, pl: szalotka, cs: šalotka, ru: шалот, uk: шалот, bg: шалот, el: εσαλότ, tr: arpacık soğan, ar: كراث أندلسي, he: שאלוט | בצלצלי שאלוט | בצלצלים | שאלוטס, hi: छोटा प्याज़, th: หอมแดง, vi: hành tím, id: bawang merah | bamer | brambang, ms: bawang merah, zh: 红葱头 | 干葱, ja: エシャロット, ko: 샬롯 }
 
 fried onion:
   is: onion
@@ -497,7 +497,7 @@ leek:
   per100g: { kcal: 31, protein: 0.8, carb: 7.6, fat: 0.2, fibre: 1, sugar: 2.1, sodium: 10 }
   tags: [fodmap]
   serving: 50
-  names: { es: puerro | poro, fr: poireau, it: porro | porri, de: lauch | porree | lauchstange, pt: alho-poró | alho francês | poró, nl: prei, sv: purjolök | purjo, pl: por | pory | porowy, cs: pórek | pórkový | pór, ru: порей | лук-порей, uk: порей | пореєм, bg: праз, el: πράσο, tr: pırasa, ar: كراث, he: כרישה | וכרישה | כרישות | פראסה | לוף, hi: लीक, th: กระเทียมต้น, vi: tỏi tây | boa rô, id: bawang prei, ms: bawang perai, zh: 韭葱, ja: ポロネギ | リーキ, ko: 리크 }
+  names: { es: puerro | poro, fr: poireau, it: porro | porri, de: lauch | porree | lauchstange, pt: alho-poró | alho francês | poró, nl: prei, sv: purjolök | purjo, pl: por | pory | porowy, cs: pórek | pórkový | pór, ru: порей | лук-порей, uk: порей | пореєм, bg: праз, el: πράσο, tr: pırasa, ar: كراث, he: כרישה | וכרישה | כרישות | פראסה | לוף, hi: लीक, th: กระเทียมต้น, vi: tỏi tây | boa rô, id: bawang prei | prei, ms: bawang perai, zh: 韭葱, ja: ポロネギ | リーキ, ko: 리크 }
 
 garlic:
   is: vegetable
@@ -681,7 +681,7 @@ jicama:
   usda: 170073
   per100g: { kcal: 38, protein: 0.7, carb: 8.8, fat: 0.1, fibre: 4.9, sugar: 1.8, sodium: 4 }
   serving: 40
-  names: { en: yam bean, es: jícama, vi: củ đậu | củ sắn, id: bengkuang, ms: sengkuang, zh: 沙葛 | 豆薯 | 雪莲果 | 凉薯, th: มันแกว }
+  names: { en: yam bean, es: jícama, vi: củ đậu | củ sắn, id: bengkuang | bengkoang, ms: sengkuang, zh: 沙葛 | 豆薯 | 雪莲果 | 凉薯, th: มันแกว }
 
 jerusalem artichoke:
   is: vegetable
