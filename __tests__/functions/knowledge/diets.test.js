@@ -29,7 +29,17 @@ const CASES = {
     ['Vegan burger', 'Hummus', 'Oat milk latte', 'Vegan chocolate cake'],
   ],
   halal: [
-    ['Spaghetti carbonara', 'Coq au vin', 'Beer', 'de: Frikadelle', 'ru: Пельмени', 'Frog legs'],
+    [
+      'Spaghetti carbonara',
+      'Coq au vin',
+      'Beer',
+      'de: Frikadelle',
+      'ru: Пельмени',
+      'Frog legs',
+      'vi: Lòng heo',
+      'de: Specksoße',
+      'Rum raisin',
+    ],
     ['Grilled chicken', 'Grilled shrimp', 'Halal pepperoni pizza', 'de: Geflügelfrikadelle'],
   ],
   kosher: [
@@ -48,9 +58,12 @@ const CASES = {
     ['Hot dog', 'Cola', 'Ribeye', 'Lamb chops', 'Fettuccine Alfredo', 'Chicken with fries'],
     ['Greek salad', 'Grilled sea bass'],
   ],
-  lowFodmap: [['Onion soup', 'Garlic bread', 'Milk'], ['Grilled salmon with rice']],
+  lowFodmap: [
+    ['Onion soup', 'Garlic bread', 'Milk', 'Chorizo', 'Barbecue ribs'],
+    ['Grilled salmon with rice'],
+  ],
   carnivore: [
-    ['Ribeye with fries', 'Greek salad', 'Fettuccine Alfredo'],
+    ['Ribeye with fries', 'Brigadeiro', 'Greek salad', 'Fettuccine Alfredo'],
     ['Ribeye', 'Boiled eggs'],
   ],
   intermittentFasting: [[], ['Cheeseburger', 'Pancakes']],

@@ -27,9 +27,12 @@ whole30:
   except: [ghee, green bean, snow pea, pea]
 mediterranean:
   tags: { processed: 35, sugar: 25, seedOil: 25, red meat: 100, butter: 25, cream: 60, cheese sauce: 60, french fries: 60 }
-lowFodmap: { tags: { fodmap: 1, lactose: 40 } }
+# Any garlic is too much, and these sausages and sauces are made with it.
+lowFodmap:
+  tags: { fodmap: 1, lactose: 40, garlic: 0, chorizo: 0, salami: 0, pepperoni: 0, kielbasa: 0, andouille: 0, merguez: 0, sucuk: 0, barbecue sauce: 0 }
 carnivore:
   only: { foods: [meat, fish, shellfish, sea urchin, egg, dairy, gelatin], besides: 15 }
+  tags: { sugar: 3, grain: 3 }
   except: [water, ice, sparkling water, salt, black pepper]
 # Fasting concerns when one eats, so no dish conflicts with it.
 intermittentFasting: {}
