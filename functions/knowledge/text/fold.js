@@ -7,7 +7,8 @@ const ACCENTS = /[\u0300-\u036f]|\u093c/g;
 const UNWRITTEN = /[\u0591-\u05bd\u05bf-\u05c7\u064b-\u065f]|[\u0640\u00ad\u200b-\u200f\ufeff]/g;
 const APOSTROPHES = /[’‘`´ʼ׳]/g;
 const APOSTROPHE_AS_LETTER = /(?<=[\u0400-\u04ff\u05d0-\u05ea])'/g;
-const ARABIC_ARTICLE = /(?<![\u0621-\u064a])ال(?=[\u0621-\u064a]{2})/g;
+/** A word may itself begin like the article: ألبان, dairy, and الألبان must share a key. */
+const ARABIC_ARTICLE = /(?<![\u0621-\u064a])(?:ال){1,2}(?=[\u0621-\u064a]{2})/g;
 const KATAKANA = /[ァ-ヶ]/g;
 const KANA_OFFSET = 'ァ'.charCodeAt(0) - 'ぁ'.charCodeAt(0);
 

@@ -57,6 +57,18 @@ inflection:
       mis mus en an ir ur erek arak ip up iyor uyor mektedir maktadir mistir mustur dikten diktan
       duktan mesi masi mesiyle masiyla
     bases: mis mus
+  - suffixes: '- il ul'
+    endings: >-
+      mesi masi mesini masini mesine masina mesinin masinin meye maya meden madan ecek acak ince inca
+      unca dikce dikca dukca tikce tikca iriz uruz eriz ariz erken arken irsiniz ursunuz ersiniz
+      arsiniz iyorsaniz uyorsaniz diginde dugunda tiginde tiginda
+    bases: mis mus
+  - suffixes: ici ucu yici
+    endings: ler lar leri lari lerden lardan lerinden larindan si su ligi lugu dir dur
+    bases: mis mus
+  - suffixes: cik cuk
+    endings: '- ler lar leri lari li lu'
+    bases: '-'
   # A verb made from a food names it: "yoğurtlanmış".
   - suffixes: len lan
     endings: mis ir en an erek arak ip dirilmis dirilen dirilan
@@ -85,7 +97,8 @@ words:
     mutluluk şaheser başyapıt şölen ziyafet esinti rüzgar serüven yiğit bekri efendi hacı zirve
     bereket bayram davet parti akşam avrupa asya amerika afrika uzakdoğu meksika antik şımarık
     çılgın efsanesi fırtına volkan yanardağ canavar ejderha korsan kovboy şövalye prens masal büyü
-    sihirli cennet hayal fantezi senfoni karnaval festival gökkuşağı
+    sihirli cennet hayal fantezi senfoni karnaval festival gökkuşağı topkapı sultan saray padişah
+    hünkar paşa osmanlı şehzade sosyete
   vegetarian: vejetaryen vejeteryan etsiz
   mock: bitkisel
   gluten-free: glutensiz unsuz
@@ -150,7 +163,7 @@ words:
   quarter: çeyrek
   large: büyük
   sharing: iki-kişilik
-  family: aile-boyu
+  family: aile-boyu aile
   double: duble
   pieces: adet parça
   people: kişilik
@@ -191,54 +204,56 @@ words:
   stir-fried: wokta vokta
   ten: on-adet
   twelve: düzine
+  medallions: madalyon
   filler: >-
-    abla acaba acıkmış acısız açan açar açıcı açık açılan açmış ad ada adapazarı adeta adı adım
-    adıyaman adlandırılmış afyon ağa ağır ağırlık ağız ağızda ağrı ahali ahenk ahşap ait akçaabat
-    akdeniz akhisar akıcı akıl akışkan akmış aksaray alaca alaçatı alanya alev alınmış alışılmış
-    alışkanlık alışmış alman almış alt altın ama amaç amasya ambalaj amca an ana anadolu anamur
-    ancak anda anılmış anında ankara anlam anlamış anlatmış anne anneanne antakya antalya antep
-    antioksidan ara arada aralık aramış arası araya ardahan ardından arındırılmış arka arkadaş
-    armoni arnavut aroma aromalandırılmış aromalı aromatik artık artırmış artmış arttırmış artvin
-    arzu asılmış asırlık asil asitli asitsiz asla aslında aşama aşçı aşıkları aşırı aşmış ata ateş
-    ateşi ateşinde atmış atmosfer avanos avantajlı avcı avlanmış avuç ay ayar ayarlamış aydın
-    ayıklanmış ayırmış aylık aynı ayrı ayrıcalık ayrılmış ayrıntı ayvalık az-pişmiş azaltmış azar
-    azıcık babaanne bafra bağ bağımlılık bağışıklık bağlamış bahane bahar baharatlandırılmış
-    baharatlanmış baharatsız bahçe bahçesi bahçıvan bakım bakır bakmış balıkçı balıkesir balkan
-    bambaşka bardak barındırmış bartın basınç basit baskın basmış bastırılmış baş başarı başarmış
-    başına başka başlamanın başlamış başlatmış başlayın başlıca başrol baştan batı batırılmış
-    batman bayağı bayburt bayılacaksınız bayılmış bazen bazı bazlı beden beğeni beğenilmiş beğenmiş
-    beklemiş bekletilmiş belçika belirgin belirlemiş belirli belirtmiş belki belli bembeyaz ben
-    benim benzemiş benzer benzersiz beraber bereketli bergama beri beslemiş beslenme beslenmiş
-    besleyici bey beykoz beyoğlu beypazarı bezenmiş bıçak bırakan bırakır bırakmış bibersiz biçim
-    bildirmiş bile bilecik bileşen bilgi bilinen bilinir bilinmiş bilmiş bin bingöl binlerce bir
-    biraz birbirinden birçok birebir birecik birer bireysel birinci birisi birkaç birleşen
-    birleşimi birleşmiş birleştiği birleştirmiş birlik birlikte birlikteliği bitirmiş bitiş bitlis
-    bitmeyen bitmiş biz bize bizim bizzat bodrum boğaz boğaziçi bol bolca bolu borcamda bordo
-    boşnak boy boyamış boyu boyunca boyut bozcaada bozmuş bölge bölüm bölünmüş böylece brezilya bu
-    buçuk bugün buhar buketi bulanık bulmuş bulundurmuş bulunmuş buluşan buluşması buluşmuş
-    buluştuğu buluşturmuş buna bunlar bunu burada buram burdur bursa buruk buruşuk buz-gibi buzsuz
-    büfe bünye bürünmüş bütün bütünleşmiş büyükanne büyüklük büyülemiş büyüleyici büyümüş cam
-    canlandırmış canlanmış canlı canlılık cazip cesur cezve ciddi civar cl cm coğrafi coşturmuş
-    cömert cuma cumartesi cunda cümbüş çabuk çağ çağdaş çağırmış çalışmış çalkalanmış çalmış
-    çanakkale çapında çarpıcı çarşamba çarşı çatlak çatlatan çekilmiş çekirdeksiz çekmiş
-    çektirilmiş çengelköy çerkez çeşit çeşitli çeşitlilik çeşme çeşnilendirilmiş çeşnili çevirmiş
-    çevre çevrelemiş çevresinde çevrilmiş çıkar çıkarılmış çıkarın çıkarmış çıkış çıkmış çırpılmış
-    çırpmış çıtırlık çiçek çift çiftçi çifte çiftlik çizgi çoban çocukluk çok çorum çömlek çözüm
-    çünkü dağ dağılan dağılmayan dağıtmış daha daha-fazla dahil daima daimi dair dakika daldırmış
-    dalı dalmış damak damaklarda damıtılmış damla damlatmış danimarka dans datça davetkar
-    dayanılmaz dayanmış dede defa değer değerli değişik değişim değişmeyen değişmiş değiştirmiş
-    demet demirde demiş demleme demlemiş demlenmiş demli demlik denemiş deneyim deneyin denge
-    dengelemiş dengelenmiş dengeli deniz denli deposu derece derin derinlik derisiz dert destek
-    detay devam devir dibinde didiklenmiş didilmiş diğer dik dikkat dilediğiniz dilek dilemiş
-    dilerseniz dinç dinlemiş dinlendirilmiş dinlendirme dinlendirmiş dinlenmiş diri diş diyar
-    diyarbakır diye diyenler diyenlere diyet dizilmiş dizmiş dk doğa doğal doğallık doğmuş doğramış
-    doğru doğrudan doğu doğum doku dokunmuş dokunuş dokusu dolap dolayı doldurmuş doldurularak
-    doldurulmuş dolgun dolmalık dolmuş dolu dolu-dolu domatessiz donatmış dondurulmuş donmuş doruk
-    dost dostu doyamayacağınız doyasıya doymuş doyum doyumsuz doyuran doyurmuş doyurucu doyuruculuk
-    dökmüş dökülmüş döküm döndürmüş dönem dönmüş dönüşmüş dönüştürülmüş dörtlü dövmüş dövülmüş
-    dumanı dumanlı durak durmuş duygu duymuş dükkan dünden dünya düşkünleri düşmüş düşük düşünmüş
-    düz düzce düzen düzenlemiş düzenli ebat ebruli eden eder ederiz edilen edilir edilmektedir
-    edilmiş edin edirne edremit efsane efsanevi ege egzotik eğlence eğlenceli ek eklemiş eklenerek
+    abla acaba acıkmış acısız açan açar açıcı açık açıklama açılan açmış ad ada adapazarı adeta adı
+    adım adıyaman adlandırılmış afyon ağa ağır ağırlık ağız ağızda ağrı ahali ahenk ahşap ait
+    akçaabat akdeniz akhisar akıcı akıl akışkan akmış aksaray alaca alaçatı alanya alev alınmış
+    alışılmış alışkanlık alışmış alman almış alt altın ama amaç amasya ambalaj amca amerikan an ana
+    anadolu anamur ancak anda anılmış anında ankara anlam anlamış anlatmış anne anneanne antakya
+    antalya antep antioksidan ara arada aralık aramış arası araya ardahan ardından arındırılmış
+    arka arkadaş armoni arnavut aroma aromalandırılmış aromalı aromatik artık artırmış artmış
+    arttırmış artvin arzu asılmış asırlık asil asitli asitsiz asla aslında aşağı aşama aşçı
+    aşıkları aşırı aşmış ata ateş ateşi ateşinde atmış atmosfer avanos avantajlı avcı avlanmış avuç
+    ay ayak ayar ayarlamış aydın ayıklanmış ayırmış aylık aynı ayrı ayrıcalık ayrılmış ayrıntı
+    ayrıştırmış ayvalık az-pişmiş azaltmış azar azıcık babaanne baby bafra bağ bağımlılık
+    bağışıklık bağlamış bahane bahar baharatlandırılmış baharatlanmış baharatsız bahçe bahçesi
+    bahçıvan bakım bakır bakmış balıkçı balıkesir balkan bambaşka bardak barındırmış bartın basınç
+    basit baskın basmış bastırılmış baş başarı başarmış başına başka başlamanın başlamış başlatmış
+    başlayın başlıca başrol baştan batı batırılmış batman bayağı bayburt bayılacaksınız bayılmış
+    bazen bazı bazlı beden beğeni beğenilmiş beğenmiş beklemiş bekletilmiş belçika belirgin
+    belirlemiş belirli belirtmiş belki belli bembeyaz ben benim benzemiş benzer benzersiz beraber
+    bereketli bergama beri beslemiş beslenme beslenmiş besleyici bey beykoz beyoğlu beypazarı
+    bezenmiş bıçak bırakan bırakır bırakmış bibersiz biçim bildirmiş bile bilecik bileşen bilgi
+    bilinen bilinir bilinmiş bilmiş bin bingöl binlerce bir biraz birbirinden birçok birebir
+    birecik birer bireysel birinci birisi birkaç birleşen birleşimi birleşmiş birleştiği
+    birleştirmiş birlik birlikte birlikteliği bitirmiş bitiş bitlis bitmeyen bitmiş biz bize bizim
+    bizzat bodrum boğaz boğaziçi bol bolca bolu borcamda bordo boşnak boy boyamış boyu boyunca
+    boyut bozcaada bozmuş bölge bölüm bölünmüş böylece brezilya bu buçuk bugün buhar buketi bulanık
+    bulmuş bulundurmuş bulunmuş buluşan buluşma buluşması buluşmuş buluştuğu buluşturmuş buna
+    bunlar bunu burada buram burdur bursa buruk buruşuk buz-gibi buzsuz büfe bükmüş bünye bürünmüş
+    bütün bütünleşmiş büyükanne büyüklük büyülemiş büyüleyici büyümüş cam canlandırmış canlanmış
+    canlı canlılık cazip cesur cezve cızırdamış ciddi civar cl cm coğrafi coşturmuş cömert cuma
+    cumartesi cunda cümbüş çabuk çağ çağdaş çağırmış çalışmış çalkalanmış çalmış çanakkale çapında
+    çarpıcı çarşamba çarşı çatal çatlak çatlatan çekilmiş çekirdeksiz çekmiş çektirilmiş çengelköy
+    çerkez çeşit çeşitli çeşitlilik çeşme çeşnilendirilmiş çeşnili çevirmiş çevre çevrelemiş
+    çevresinde çevrilmiş çıkar çıkarılmış çıkarın çıkarmış çıkış çıkmış çırpılmış çırpmış çıtırlık
+    çiçek çift çiftçi çifte çiftlik çin çizgi çoban çocukluk çok çorum çömlek çözüm çünkü dağ
+    dağılan dağılmayan dağıtmış daha daha-fazla dahil daima daimi dair dakika daldırmış dalı dalmış
+    damak damaklarda damar damıtılmış damla damlatmış danimarka dans datça davetkar dayanılmaz
+    dayanmış dede defa değer değerli değişik değişim değişmeyen değişmiş değiştirmiş demet demirde
+    demiş demleme demlemiş demlenmiş demli demlik denemiş deneyim deneyin denge dengelemiş
+    dengelenmiş dengeli deniz denli deposu derece derin derinlik derisiz dert destek detay devam
+    devir dibinde didiklenmiş didilmiş diğer dik dikkat dilediğiniz dilek dilemiş dilerseniz dinç
+    dinlemiş dinlendirilmiş dinlendirme dinlendirmiş dinlenmiş diri diş diyar diyarbakır diye
+    diyenler diyenlere diyet dizilmiş dizmiş dk doğa doğal doğallık doğmuş doğramış doğru doğrudan
+    doğu doğum doku dokunmuş dokunuş dokusu dolap dolayı doldurmuş doldurularak doldurulmuş dolgun
+    dolmalık dolmuş dolu dolu-dolu domatessiz donatmış dondurulmuş donmuş doruk dost dostu
+    doyamayacağınız doyasıya doymuş doyum doyumsuz doyuran doyurmuş doyurucu doyuruculuk dökmüş
+    dökülmüş döküm döndürmüş dönem dönmüş dönüşmüş dönüştürülmüş dörtlü dövmüş dövülmüş dumanı
+    dumanlı durak durmuş duygu duymuş dükkan dünden dünya düşkünleri düşmüş düşük düşünmüş düz
+    düzce düzen düzenlemiş düzenli ebat ebruli eden eder ederiz edilen edilir edilmektedir edilmiş
+    edin edirne edremit efsane efsanevi ege egzotik eğer eğlence eğlenceli ek eklemiş eklenerek
     eklenir eklenmiş ekmeksiz eko ekonomik eksik eksiksiz ekspres ekşimsi el el-açması el-emeği
     elazığ elbette elde elde-edilen eli elle emek emin eminönü emmiş emsalsiz en ender endüstriyel
     enerji enerjik enfes enteresan epey erimiş erir eritilmiş eritmiş eriyen erken erzincan erzurum
@@ -255,14 +270,14 @@ words:
     göndermiş gönül göre görenek görkemli görmüş görsel görünmüş görüntü görünüm gösterişli
     göstermiş götürmüş gövde gövdeli göz gözde gr gramaj granül guatemala gurme gurur güç
     güçlendirmiş güçlü gülümsetmiş gümüşhane gün gündüz güne güneş güney güneydoğu günlük günü
-    güven güvenilir güzel güzellik hacim hacimli hafif hafifçe hafifletmiş hafiflik hafta hafta-içi
-    hafta-sonu haftasonu hak hakiki hakkari hal hala halde hali haline hamarat hamsiköy hangi hanım
-    hapsetmiş harçlı hareket harika harman harmanlamış harmanlanmış has hasat hasret hassas hatay
-    hatıra hatırlamış hatırlatmış hatırlı hatta hava havadar hayat hayli hayran haz hazır hazırlama
-    hazırlamış hazırlanan hazırlanarak hazırlanır hazırlanmaktadır hazırlanmış hedef hediye hem
-    hemen henüz hep hepsi her her-lokmada her-lokmasında hergün herhangi herkes hesaplı heves
-    heyecan hız hızlı hızlıca hiç hiçbir hijyenik hikaye his hissedebilirsiniz hissetmiş
-    hissettirmiş hitap hizmet hollanda hormonsuz hoş hoşluk husus huzur hünkar ığdır ılıman ısı
+    güven güvence güvenilir güzel güzellik hacim hacimli hafif hafifçe hafifletmiş hafiflik hafta
+    hafta-içi hafta-sonu haftasonu hak hakiki hakkari hal hala halde hali haline hamarat hamsiköy
+    hangi hanım hapsetmiş harçlı hareket harika harman harmanlamış harmanlanmış has hasat hasret
+    hassas hatay hatıra hatırlamış hatırlatmış hatırlı hatta hava havadar hayat hayli hayran haz
+    hazır hazırlama hazırlamış hazırlanan hazırlanarak hazırlanır hazırlanmaktadır hazırlanmış
+    hedef hediye hem hemen henüz hep hepsi her her-lokmada her-lokmasında hergün herhangi herkes
+    hesaplı heves heyecan hız hızlı hızlıca hiç hiçbir hijyenik hikaye hint his hissedebilirsiniz
+    hissetmiş hissettirmiş hitap hizmet hollanda hormonsuz hoş hoşluk husus huzur ığdır ılıman ısı
     ısınmış ısırık ısırmış ısıtılmış ısıtmış ıslatılmış ıslatmış ışık iç içeren içeri içerik
     içerisinde içilmiş içim içimli için içinde içindir içine içmiş iddia iddialı ideal ifade iftar
     ihtiyaç ikili ikindi ikişer iklim ikonik ikram ilçe ile-servis ileri ilerlemiş iletmiş ilgili
@@ -285,83 +300,84 @@ words:
     kılçıksız kılmış kıpkırmızı kırık kırılmış kırk kırklareli kırma kırmış kırşehir kısa kısık
     kısım kış-ayları kış-günleri kışlık kıvam kıvama kıvamında kıvrılmış kıyı kıymetli kızgın kızıl
     kilis kilo kilo-işi kiloluk kim kimi kimse kireçte kişi kişisel klasiği klasik klasikleşmiş
-    kocaeli kocaman kokmuş kokulu kokusu kol kolay kolombiya kombin kombinasyon kompleks konfor
-    konmuş konsantre konsept kontrast kontrol konu konuk konulmuş konya kor korumuş korunmuş
-    koruyucu koruyucusuz kova koymuş koyu kök köken kökenli köklü kökü kömür köpüğü köpük köpüklü
-    köpüksüz köpürtülmüş körpe köşe köy köylü kral-boy kremasız kriz kullanılan kullanılarak
-    kullanılır kullanmış kupa kural kurmuş kusursuz kuşak kuşatmış kuşkusuz kuşu kutlama kutlamış
-    kutu kuvvet kuvvetli kuyu kuzey kuzine kültür kürdan kütahya kütük laktozsuz lazım leziz lezzet
-    lezzete lezzeti lezzetlendirilmiş lezzetlendirmiş lezzetlenmiş lezzetli li lif lifli lik lira
-    liste litre lokanta lokmada lokmasında lokum-gibi lt lu luk lüks lütfen lüx macera madde maden
-    mahalle maharet makine makul malatya malzeme mana manisa manzara maraş maraş-usulü mardin
-    marifet marka marmara marmaris masa masmavi maşrapa mavi mayalamış mayalanmış mayasız mayhoş
-    mayonezsiz mazi mega mekan memleket mengen menşei merak meraklıları merkez mersin mesafe meşe
-    meşhur metal metre metrelik mevcut mevsim mevsimlik mevsimsel meydan meyvemsi mezopotamya
-    miktar miktarı milas mililitre mineral mini minik miras mis mis-gibi mis-kokulu misafir misket
-    ml model modern mola mor muazzam mucize muğla muhabbet muhteşem muş mutfağı mutfak mutlaka
-    mutlu mühürlemiş mühürlenmiş mükemmel mümkün müşteri müthiş nadide nadir naif nar-gibi narin
-    nasıl nazik ne neden nedeniyle nefaset nefes nefis nehir neredeyse nesil neşe neşeli net
-    nevşehir nın niğde nin nine nitelik nitelikli nokta normal norveç nostalji nostaljik not nota
-    notalı numara nurdağ o ocak odak odun okşamış olabilir olağanüstü olan olarak olay olduğu
-    oldukça olgun olgunlaşmış olgunlaştırılmış olmaz olmazsa-olmaz olmuş olsun olta olun olup olur
-    oluşan oluşmuş oluşturmuş oluşturun oluşum ona onlar onlarca onu onun oran ordu organik
-    organizasyon orijinal orman orta ortadoğu ortak ortaköy ortalama ortam osmaniye osmanlı otantik
-    oturmuş oturtulmuş ova ovulmuş oynamış oysa ödemiş ödül ödüllü öğe öğle öğlen öğrenmiş öğün
-    öğütmüş öğütülmüş ölçek ölçmüş ölçü ömür ön önce öne önem önemli öneri önerilir önerisi önermiş
-    örnek örtmüş öte övgü övmüş öykü öyle öz özdeşleşmiş özel özellik özellikle özen özenle özenli
-    özgü özgün özgür özgürlük özlem özlemiş padişah paket pamuk papatya parçacıkları parçacıklı
-    parçalamış parçalanmış parlak parlaklık parlamış pastane pastörize paşa patlamış pay paylaşım
-    paylaşımlık paylaşmış pazar pazartesi pek pekiştirmiş pembe perşembe peynirsiz pişen pişer
-    pişim pişirilen pişirilerek pişirilip pişirilir pişirilmiş pişirim pişirme pişirmiş pişmiş
-    pofuduk popüler porselen porsiyon porsiyonluk porsiyonu pratik prenses probiyotik profil
-    protein pürüzsüz rağmen rahat rahatlatmış rakipsiz ramazan reçete rendesi rengarenk rengi renk
-    renklendirmiş renkli restoran reyon ritüel rivayet rize ruh ruhlu rumeli rustik saat saatlerce
-    saatlik sabah sabır sac saçmış sade sadece sadelik sadık saf safranbolu sağlam sağlamış sağlar
-    sağlayan sağlık sağlıklı saha sahan sahil sahip sahur sakarya sakin saklamış saklanmış salçasız
-    salı salkım samimi samsun sanat sanki sanmış santim sap sarar saray sarılarak sarılı sarılmış
-    sarımsaksız sarıyer sarmalamış sarmış satan satılan satır satmış sayesinde sayı sayısız sebep
-    seçeceğiniz seçilmiş seçim seçiminize seçin seçiniz seçki seçkin seçme seçmiş seçtiğiniz sefa
-    sefer selanik semaver sembol sen serbest seri serin serinlemiş serinletici serinletmiş serinlik
-    sermiş serpilmiş serpiştirilmiş serpiştirmiş serpmiş sert servis ses sevdirmiş sevene sevenler
-    severler sevgi sevilen seviye sevmiş seylan seyreltilmiş sezon sıcacık sıcak-sıcak sıcaklık
-    sıfır sığdırmış sıkılmış sıkma sıkmış sımsıcak sınır sınırsız sıra-dışı sıradan sıradışı
-    sırasında sırt sıvı sızma siirt silifke simge sindirim sinmiş sinop sipariş sipariş-üzerine
-    sivas sivri siz size sizin sofistike sofra sofraların soğansız soğumuş soğutmuş soğutulmuş
-    sohbet sokak soluk son sonbahar sonra sonsuz sonucu sonunda sormuş soru sorunsuz sossuz sosyete
-    soymuş soyulmuş söylemiş söz special spesiyal spesiyali sporcu standart stil stok sultan
-    sultanahmet sulu sunan sunar sunmuş sunulan sunulmaktadır sunulur sunum susurluk sünger süper
-    sürahi sürdürmüş süre süreci sürekli süresi sürmüş sürülmüş süslemiş süslenmiş süzme süzmüş
-    süzülmüş şahane şanlıurfa şans şapka şart şaşırtıcı şaşırtmış şef şeffaf şefin şehir şehzade
-    şekil şekilde şekillendirilmiş şekilli şeklinde şenlendirmiş şenlik şerbetsiz şey şık şımartmış
-    şırnak şifa şifalı şimdi şipşak şişe şöhret şu şube şüphesiz taban tabanı tabii taçlandırmış
-    taçlanmış tada tadabilirsiniz tadı tadım tadımlık tadın tadında tahta takım takviye tam tamamen
-    tamamlamış tamamlanmış tamamlar tane tanımış tanınır tanınmış tanışmış tanıtmış taptaze taraf
-    tarafından tarım tarif tarifi tarifsiz tarih tarihi tarla tarsus tarz tarzı tasarım tasarlamış
-    tasarlanmış taş taş-fırın taş-fırında taşımış taşır taşmış tat tatil tatlandırılmış
-    tatlandırmış tatlanmış tatlar tatlımsı tatmış tatmin tattırmış tavla tavsiye tazelemiş tazelik
-    tecrübe tehlikeli tek tek-lokmada tekil tekirdağ tekli teknik tekrar tekstür tel-tel telve
-    temas temel temelli temiz temizlemiş temizlenmiş tencere tepe tepesinde tepsi teras tercih
+    kocaeli kocaman kokmuş kokulu kokusu kol kolay kolombiya kombin kombinasyon kompleks konak
+    konfor konmuş konsantre konsept kontrast kontrol konu konuk konulmuş konya kor korumuş korunmuş
+    koruyucu koruyucusuz koşul kova koymuş koyu kök köken kökenli köklü kökü kömür köpüğü köpük
+    köpüklü köpüksüz köpürtülmüş körpe köşe köy köylü kral-boy kremasız kriz kullanılan
+    kullanılarak kullanılır kullanmış kupa kural kurmuş kusursuz kuşak kuşatmış kuşkusuz kuşu
+    kutlama kutlamış kutu kuvvet kuvvetli kuyu kuzey kuzine kültür kürdan kütahya kütük laktozsuz
+    lazım leziz lezzet lezzete lezzeti lezzetlendirilmiş lezzetlendirmiş lezzetlenmiş lezzetli li
+    lif lifli lik lira liste litre lokanta lokmada lokmasında lokum-gibi lt lu luk lüks lütfen lüx
+    macera madde maden mahalle maharet makine maksimum makul malatya malzeme mana manisa manzara
+    maraş maraş-usulü mardin marifet marka marmara marmaris masa masmavi maşrapa mavi mayalamış
+    mayalanmış mayasız mayhoş mayonezsiz mazi mega mekan memleket mengen menşei merak meraklıları
+    merkez mersin mesafe meşe meşhur metal metre metrelik mevcut mevsim mevsimlik mevsimsel meydan
+    meyvemsi mezopotamya miktar miktarı milas mililitre mineral mini minicik minik minimum miras
+    mis mis-gibi mis-kokulu misafir misket ml model modern mola mor muazzam mucize muğla muhabbet
+    muhteşem muş mutfağı mutfak mutlaka mutlu mühürlemiş mühürlenmiş mükemmel mümkün müşteri müthiş
+    nadide nadir naif nar-gibi narin nasıl nazik ne neden nedeniyle nefaset nefes nefis nehir
+    neredeyse nesil neşe neşeli net nevşehir nın niğde nin nine nitelik nitelikli nokta normal
+    norveç nostalji nostaljik not nota notalı numara nurdağ o ocak odak odun okşamış olabilir
+    olağanüstü olan olarak olay olduğu oldukça olgun olgunlaşmış olgunlaştırılmış olmaz
+    olmazsa-olmaz olmuş olsun olta olun olup olur oluşan oluşmuş oluşturmuş oluşturun oluşum ona
+    onlar onlarca onu onun oran ordu organik organizasyon orijinal orman orta ortadoğu ortak
+    ortaköy ortalama ortam osmaniye otantik oturmuş oturtulmuş ova ovulmuş oynamış oysa ödemiş ödül
+    ödüllü öğe öğle öğlen öğrenmiş öğün öğütmüş öğütülmüş ölçek ölçmüş ölçü ömür ön önce önceki öne
+    önem önemli öneri önerilir önerisi önermiş örnek örtmüş öte övgü övmüş öykü öyle öz özdeşleşmiş
+    özel özellik özellikle özen özenle özenli özgü özgün özgür özgürlük özlem özlemiş paket pamuk
+    papatya parçacıkları parçacıklı parçalamış parçalanmış parlak parlaklık parlamış pastane
+    pastörize patlamış pay paylaşım paylaşımlık paylaşmış pazar pazartesi pek pekiştirmiş pembe
+    perşembe peynirsiz pişen pişer pişim pişirilen pişirilerek pişirilip pişirilir pişirilmiş
+    pişirim pişirme pişirmiş pişme pişmiş pofuduk popüler porselen porsiyon porsiyonluk porsiyonu
+    pratik prenses probiyotik profil protein pürüzsüz rağmen rahat rahatlatmış rakipsiz ramazan
+    reçete refakat rendesi rengarenk rengi renk renklendirmiş renkli restoran reyon ritüel rivayet
+    rize ruh ruhlu rumeli rus rustik saat saatlerce saatlik sabah sabır sac saçmış sade sadece
+    sadelik sadık saf safranbolu sağlam sağlamış sağlar sağlayan sağlık sağlıklı saha sahan sahil
+    sahip sahur sakarya sakin saklamış saklanmış salçasız salı salkım samimi samsun sanat sanki
+    sanmış santim sap sarar sarılarak sarılı sarılmış sarımsaksız sarıyer sarmalamış sarmış satan
+    satılan satır satmış sayesinde sayı sayısız sebep seçeceğiniz seçili seçilmiş seçim seçiminize
+    seçin seçiniz seçki seçkin seçme seçmiş seçtiğiniz sefa sefer selanik semaver sembol sen
+    serbest seri serin serinlemiş serinletici serinletmiş serinlik sermiş serpilmiş serpiştirilmiş
+    serpiştirmiş serpmiş sert servis ses sevdirmiş sevene sevenler severler sevgi sevilen seviye
+    sevmiş seylan seyreltilmiş sezon sıcacık sıcak-sıcak sıcaklık sıfır sığdırmış sıkılmış sıkma
+    sıkmış sımsıcak sınır sınırsız sıra-dışı sıradan sıradışı sırasında sırt sıvı sızma siirt
+    silifke simge sindirim sinmiş sinop sipariş sipariş-üzerine sivas sivri siz size sizin
+    sofistike sofra sofraların soğansız soğumuş soğutmuş soğutulmuş sohbet sokak soluk son sonbahar
+    sonra sonraki sonsuz sonucu sonunda sormuş soru sorunsuz sossuz soymuş soyulmuş söylemiş söz
+    special spesiyal spesiyali sporcu standart stil stok sultanahmet sulu sunan sunar sunmuş
+    sunulan sunulmaktadır sunulur sunum susurluk sünger süper sürahi sürdürmüş süre süreci süreç
+    sürekli süresi sürmüş sürülmüş süslemiş süslenmiş süzme süzmüş süzülmüş şahane şanlıurfa şans
+    şapka şart şaşırtıcı şaşırtmış şef şeffaf şefin şehir şekil şekilde şekillendirilmiş şekilli
+    şeklinde şenlendirmiş şenlik şerbetsiz şey şık şımartmış şırnak şifa şifalı şimdi şipşak şişe
+    şişmiş şöhret şu şube şüphesiz taban tabanı tabii taçlandırmış taçlanmış tada tadabilirsiniz
+    tadı tadım tadımlık tadın tadında tahta takdim takım takviye tam tamamen tamamlamış tamamlanmış
+    tamamlar tane tanık tanımış tanınır tanınmış tanışmış tanıtmış taptaze taraf tarafından tarım
+    tarif tarifi tarifsiz tarih tarihi tarla tarsus tarz tarzı tasarım tasarlamış tasarlanmış taş
+    taş-fırın taş-fırında taşımış taşır taşmış tat tatil tatlandırılmış tatlandırmış tatlanmış
+    tatlar tatlımsı tatmış tatmin tattırmış tavla tavsiye tazelemiş tazelik tecrübe tedarikçi
+    tehlikeli tek tek-lokmada tekil tekirdağ tekli teknik tekrar tekstür tel-tel telve temas temel
+    temelli temin temiz temizlemiş temizlenmiş temizlik tencere tepe tepesinde tepsi teras tercih
     tercihe tercihinize ters tescillenmiş tescilli teyze tezgah tık tıpkı tiftiklenmiş tip tire
-    tiryaki titizlik tl tok tokat top topkapı toplam toplamış toplanmış toprak toz trabzon trakya
-    trend tropik tropikal tunceli turfanda turşusuz turuncu tutam tutkun tutkunları tutmuş tutulmuş
+    tiryaki titizlik tl tok tokat top toplam toplamış toplanmış toprak toz trabzon trakya trend
+    tropik tropikal tunceli turfanda turşusuz turuncu tutam tutkun tutkunları tutmuş tutulmuş
     tuzsuz tüketilen tüketmiş tüm tür türkiye tütmüş ufacık ufak ufalanmış ufuk uğramış ulaşmış
     ulaştırmış uludağ unsur unutamayacağınız unutmuş unutturmuş unutulmaz urfa-usulü urla usta
     usta-işi ustaca ustalık ustanın usul usulca usulü uşak uyandırmış uyanmış uyarlama uyarlanmış
-    uygulamış uygun uymuş uyum uyumu uzak uzamış uzanmış uzatmış uzman uzmanlık uzun uzunluk ücret
-    ücretli ücretsiz üçgen üçlü ülke ün ünlü üretilmiş üretim üretmiş ürgüp ürün üsküdar üsküp üst
-    üstelik üstünde üzere üzeri üzerinde vadi vakfıkebir vakit vakti vali van var vardır varlık
-    vazgeçemeyeceğiniz vazgeçilmez vazgeçmiş vb veren verilen verilmiş vermiş veyahut vitamin
-    vitrin vs vurgulamış vurmuş vücut yaban yağsız yakalamış yakalanmış yakın yakışmış yaklaşık
-    yakmış yalın yalnız yalnızca yalova yan yanı yanına yanlarında yanmış yansıtır yansıtmış yapar
-    yapay yapı yapılan yapılır yapılmış yapım yapmış yaprağı yaprakları yararlanmış yararlı
-    yaratmış yarı yarısı yarmış yasemin yaş yaşam yaşamış yaşatır yaşatmış yaşayın yatak yatırılmış
-    yatırmış yatmış yavaş yavaşça yayık yayılmış yayla yaymış yaz yazlık yazmış yedirilmiş yedirmiş
-    yemek yemen yemyeşil yeni yenilemiş yenilik yenilikçi yenilmiş yenmiş yer yerel yerken
-    yerleştirilmiş yerleştirmiş yerli yeteri yeterli yetişkin yetişmiş yetiştirilmiş yetiştirmiş
-    yetmiş yıkamış yıkanmış yıl yılbaşı yıllandırılmış yıllandırma yıllanmış yıllık yine yoğrulan
-    yoğrulmuş yoğun yoğunluk yoğurmuş yoğurtsuz yok yol yolculuk yolu yorum yorumlamış yorumlanmış
-    yozgat yön yöntem yöre yöresel yörük yudum yumuşacık yumuşak yumuşaklık yumuşamış yumuşatılmış
-    yumuşatmış yurt yuvarlak yuvarlamış yüksek yükselmiş yükseltmiş yüz yüzde yüzey yüzlerce yüzyıl
-    zahmetsiz zaman zaman-zaman zamansız zar zarafet zarif zaten zengin zenginleşmiş
-    zenginleştirilen zenginleştirilmiş zenginleştirmiş zenginlik zevk zırh zırhta zinde zindelik
-    zonguldak zor
+    uygulamış uygun uygur uymuş uyum uyumu uzak uzamış uzanmış uzatmış uzman uzmanlık uzun uzunluk
+    ücret ücretli ücretsiz üçgen üçlü ülke ün ünlü üretilmiş üretim üretmiş ürgüp ürün üsküdar
+    üsküp üst üstelik üstünde üzere üzeri üzerinde vadi vakfıkebir vakit vakti vali van var vardır
+    varlık vazgeçemeyeceğiniz vazgeçilmez vazgeçmiş vb veren verilen verilmiş vermiş veyahut
+    vitamin vitrin vs vurgulamış vurmuş vücut yaban yağsız yakalamış yakalanmış yakın yakışmış
+    yaklaşık yakmış yalın yalnız yalnızca yalova yan yanı yanına yanlarında yanmış yansıtır
+    yansıtmış yapar yapay yapı yapılan yapılır yapılmış yapım yapmış yaprağı yaprakları yararlanmış
+    yararlı yaratmış yarı yarısı yarmış yasemin yaş yaşam yaşamış yaşatır yaşatmış yaşayın yatak
+    yatırılmış yatırmış yatmış yavaş yavaşça yayık yayılmış yayla yaymış yaz yazlık yazmış
+    yedirilmiş yedirmiş yemek yemen yemyeşil yeni yenilemiş yenilik yenilikçi yenilmiş yenmiş yer
+    yerel yerken yerleştirilmiş yerleştirmiş yerli yeteri yeterli yetişkin yetişmiş yetiştirilmiş
+    yetiştirmiş yetmiş yıkamış yıkanmış yıl yılbaşı yıllandırılmış yıllandırma yıllanmış yıllık
+    yine yoğrulan yoğrulmuş yoğun yoğunluk yoğurmuş yoğurtsuz yok yol yolculuk yolu yorum
+    yorumlamış yorumlanmış yozgat yön yöntem yöre yöresel yörük yudum yukarı yumuşacık yumuşak
+    yumuşaklık yumuşamış yumuşatılmış yumuşatmış yunan yurt yuvarlak yuvarlamış yüksek yükselmiş
+    yükseltmiş yüz yüzde yüzey yüzlerce yüzyıl zahmetsiz zaman zaman-zaman zamansız zar zarafet
+    zarif zaten zengin zenginleşmiş zenginleştirilen zenginleştirilmiş zenginleştirmiş zenginlik
+    zevk zırh zırhta zinde zindelik zonguldak zor
