@@ -46,8 +46,9 @@ inflection:
 prefixes: naj mini mega super
 # The dot stands where menus cut the word short.
 abbreviations: >-
-  drob.iowy got.owany kap.usta kisz.ony kons.erwowy panier.owany piecz.ony pomid.orowy smaż.ony
-  sur.ówka śmiet.anowy wieprz.owy woł.owy ziemn.iaki
+  czerw.ony czosn.kowy drob.iowy got.owany jarz.ynowy kap.usta kisz.ony kons.erwowy kurcz.ak
+  maryn.owany opiek.any panier.owany piecz.ony pomid.orowy smaż.ony sur.ówka susz.ony warz.ywny
+  wieprz.owy woł.owy wędz.ony ziem.niaki ziemn.iaki śmiet.anowy żuraw.inowy
 words:
   with: z ze
   and: i oraz
@@ -74,6 +75,9 @@ words:
     szlachecki dworski zbójnicki kozacki ułański hetmański magnacki kasztelański rycerski cygański
     marynarski piracki przysmak specjał uczta ekstaza oaza bajka raj marzenie kaprys pokusa finezja
     wenecja mediolan werona palermo paryż hawaje teksas meksyk tokio sajgon pekin samuraj gejsza
+    niebo słońce księżyc symfonia królowa król książę księżniczka cesarz hrabia kapitan pirat
+    kowboj wiking rycerz anioł diabeł smok lew wilk niedźwiedź orzeł motyl lotos pijany góral chłop
+    kozak wrocław poznań zakopane londyn
   vegan: wegański
   vegetarian: wegetariański wege jarski bezmięsny wegetarian wegetariana
   mock: roślinny
@@ -179,92 +183,95 @@ words:
     aby akcent akompaniamencie aksamitny amator apetyczny apetyt apulii argentyński aromat
     aromatyczny aromatyzowany atlantycki australijski autentyczny autorski aż babci babciny babuni
     bałtycki bardziej bardzo baru bawarsku baza bazie beczki belgijski beskidzki bestseller będą
-    będzie bieszczadzki bio blanszowany bogactwo bogaty boku bordowy box brazylijski brązowy brzegi
-    bukiet bukowym butelka być był całość cały cena ceniony charakter chcesz chilijski chłodny
-    chłopski chłopsku chrupie chrupkość chudy chwila ci ciągnący ciebie ciekawy ciemny cieniutko
-    cienki cienko ciesz cieszyński cię cięty cioci codziennie codzienny coś cudowny czas cząstki
-    często część czy czyli czysty ćwiartka ćwiartki daje danie dawką dawny dekoracja dekorowany
-    delektuj delikatnie delikatniejszy delikatnością delikatny delux deluxe dietetyczny dla długo
-    do-tego do-wyboru dobry dobrze dodając dodaje dodajemy dodatek dojrzały dojrzewający dokładnie
-    domowemu domu dopełnia dopełniając dopełniony doprawiony doskonały dostaniesz dostawa dowolny
-    drewno drobinki drobno drobny drylowany duet duński dusimy dym dymny dzbanek dziadka
-    dzieciństwo dziecka dzień dzięki dzisiaj dziś egzotyczny eko ekologiczny ekstra elegancki
-    energia esencja esencjonalny extra fan fantastyczny farmerski fermentowany filetowany filiżanka
-    filtrowany fioletowy firmowy fit flagowy flambirowany folii forma formowany gałązka gałka
-    garnek garnirowany garnuszku garść gatunek gazowany gdański gdy gdzie genialny gęsty gładki
-    głębia głęboki głód główka głównie gnieciony godzin goryczka goryczką gorzki gospodarstwo
-    gospodyni gość gotowy góralski górski góry górze gramatura gramów gratis grenlandzki gruby
-    gustu gwarantuje harmonia harmonijny historia hit hodowany hodowli holenderski ich idealny
-    ilości impreza inny inspirowany intensywny interpretacja irlandzki islandzki jak jako jakość
-    jasny jeden jedwabisty jedyny jego jej jesienny jest jeszcze jeśli jeziora jędrny już kamień
-    kamionce kandyzowany karafka karczmy karkonoski kaszubski kaszubsku kaszuby kaucja kawałki
-    każdy kiedy kieliszek kilka klarowany klasyczny klasyk kleisty klimat kochają kociewski
-    kociołek kolejny kolor kolorowy komponuje kompozycja koneser koniec konkretny konsystencja
-    kopiec kosteczki kostka kość kraj krakowski krakowsku kraków kresowy kręcony kroimy kropla
-    krótko kruchy kruszony kryje który kubek kubełek kucharz kuchni kuchnia kufel kujawski kultowy
-    kurpiowski kusi kwadratowy kwaskowy kwasowość kwiaty kwintesencja lany lasu lat lecz legendarny
-    lekki lekko lekkostrawny lekkość lepimy lepiony leśny letni leżakowany liofilizowany lisiecki
-    listek listki liście litewsku litr lokalny lokalu lubelski lubiany lubisz lux lwowsku łagodny
-    łamany łącki łączący łączy łąka łodyga łodygi łowicki łowiony łoże łódzki łupina łuskany łyżka
-    ma macerowany mają małopolski mamy maxi mazowiecki mazurski mazury metodą miasto midi miejsce
+    będzie bierze bieszczadzki bio blanszowany bogactwo bogaty boku bordowy box brazylijski brązowy
+    brzegi bukiet bukowym butelka być był całość cały cena ceniony charakter chcesz chilijski
+    chłodny chłopski chłopsku chrupie chrupkość chudy chwila ci ciągnący ciebie ciekawy ciemny
+    cieniutko cienki cienko ciesz cieszyński cię cięty cioci codziennie codzienny coś cudowny czas
+    cząstki często część czy czyli czysty ćwiartka ćwiartki daje danie dań dawką dawny dekoracja
+    dekorowany delektuj delikatnie delikatniejszy delikatnością delikatny delux deluxe dietetyczny
+    dla długo do-tego do-wyboru dobry dobrze dodając dodaje dodajemy dodatek dojrzały dojrzewający
+    dokładnie domowemu domu dopełnia dopełniając dopełniony doprawiony doskonały dostaniesz dostawa
+    dowolny drewno drobinki drobno drobny drugi drylowany duet duński dusimy dym dymny dzbanek
+    dziadka dzieciństwo dziecka dzień dzięki dziękujemy dzisiaj dziś egzotyczny eko ekologiczny
+    ekstra elegancki energia esencja esencjonalny extra fan fantastyczny farmerski fermentowany
+    filetowany filiżanka filtrowany fioletowy firmowy fit flagowy flambirowany folii forma
+    formowany gałązka gałka garnek garnirowany garnuszku garść gatunek gazowany gdański gdy gdzie
+    genialny gęsty gładki głębia głęboki głód główka głównie gnieciony godzin goryczka goryczką
+    gorzki gospodarstwo gospodyni gość gotowy góralski górski góry górze gra gramatura gramów
+    gratis grenlandzki gruby gustu gwarantuje harmonia harmonijny historia hit hodowany hodowli
+    holenderski ich idealny idzie ilości impreza inny inspirowany intensywny interpretacja
+    irlandzki islandzki jak jako jakość jasny jeden jedwabisty jedyny jedzenie jego jej jesienny
+    jest jeszcze jeść jeśli jeziora jędrny już kamień kamionce kandyzowany karafka karczmy
+    karkonoski kaszubski kaszubsku kaszuby kaucja kawałki każdy kiedy kieliszek kilka klarowany
+    klasyczny klasyk kleisty klimat kochają kociewski kociołek kolejny kolor kolorowy koło
+    komponuje kompozycja koneser koniec konkretny konsystencja kopiec kosteczki kostka kość kraj
+    krakowski krakowsku kraków kresowy kręcony kroimy kropla krótko kruchy kruszony kryje ktoś
+    który kubek kubełek kucharz kuchni kuchnia kufel kujawski kultowy kurpiowski kusi kwadratowy
+    kwaskowy kwasowość kwiaty kwintesencja lany lasu lat lecz legendarny lekki lekko lekkostrawny
+    lekkość lepimy lepiony leśny letni leżakowany liofilizowany lisiecki listek listki liście
+    litewsku litr lokalny lokalu lubelski lubiany lubisz ludzie lux lwowsku łagodny łamany łatwo
+    łącki łączący łączy łąka łodyga łodygi łowicki łowiony łoże łódzki łupina łuskany łyżka ma
+    macerowany mają małopolski mamy maxi mazowiecki mazurski mazury metodą miasto midi miejsce
     miesiąca miesięcy mieszanka mięciutki między miękki miks miłośnik minut miseczka miska mistrza
-    mix młody mnie mniejszy mocny modłę morski morza mój musisz muszla muszli myśliwsku nad nadając
-    nadaje nadzienie najbardziej najlepszy najsmaczniejszy najwyższy nam namoczony naprawdę nas
-    nasączony następnie nasyci nasz nasza natarty naturalny nazwa nich niebanalny niebieski nieco
-    niedziela niedzielny niefiltrowany niegazowany niej niemal nieoczywisty niepowtarzalny
-    niesamowity nietuzinkowy niewielki niezapomniany niezrównany niezwykły nim niski
-    niskokaloryczny niż norweski nowoczesny nowość nowozelandzki nowy nuta nutą nutką oba oberża
-    obfity obgotowany oblany obłędny obok obrany obsypany oczekiwania oczyszczony odcedzony
-    odchodzi oddzielnie odkryj odmiana odmiany odpowiedni odrobina odsłona odsmażany oferta oferuje
-    ogień ogniu ogromny ogród ogródka ok okazja około okrągły okruchy olbrzymi olchowym opakowanie
-    opalany oparty opolski oprószony orientalny orientalnych oryginalny orzeźwia orzeźwiający
-    osobno ostatni ostrość otoczony otrzymujesz otulony owinięty ozdobiony pachnący pachnie palony
-    pałeczki papierze parzony paseczki pasteryzowany pasuje patelnia patroszony peklowany pełen
-    pełny perfekcja perfekcyjny pergaminie pędy pieczemy piekarni pierwszy piękny pikanterii
-    pikantność plaster plasterki płaski płynny pobliski pobudza pochodzący pochodzenia pochodzi
-    początek poczuj podajemy podanie podawany podczas podgotowany podgrzany podhalański podhale
-    podkarpacki podkreśla podkreślając podkreślony podlasie podlaski podlewany podłużny
-    podniebienie podpiekany podstawowy pojedynczy pojemnik pokochasz pokrojony pokruszony pokryty
-    polany poleca polecamy polecany polewamy polski połączenie połączony połowu połówka pomorski
-    pomysł ponad ponadczasowy ponadto popisowy popularny poranny porcja porządny posiada posiekany
-    posiłek posmak posmarowany postny posypany posypujemy potem powoli powstaje poznański poznańsku
-    pożywny półsłodki półwytrawny prawdziwy prawie premium produkcja produkowany produkt promocja
-    proponujemy propozycja prosto prostota prosty proteinowy przecierany przed przekładany przekona
-    przełamany przełamuje przełożony przeniesie przenosi przepis przepyszny przetarty przez przy
-    przybrany przygotowany przygotowujemy przygotowywany przyjaciele przyjemność przykryty
-    przypadnie przypomina przyprawiony przyprószony przyrumieniony przyrządzamy przyrządzony
-    przywołuje pucharek pucharku pudełko pulchny puszka puszysty pył pyszny radość ranka rano raz
-    razem receptura redukcja regionalny regionu rekomendujemy restauracja rewelacyjny ręcznie
-    robiła robimy robiony rodzaj rodzimy rodzina rodzinny roku rondelku rozbijany rozbity
-    rozdrobniony rozgrzeje rozgrzewa rozgrzewający rozkoszuj rozmiar rozpływa rozpływający
-    roztopiony równowaga różny różowy różyczki rumiany ruszcie ruszt rzadki rzemieślniczy rześki
-    rzym rzymski sad sam sama same samego samym sandomierski są sądecki schłodzony selekcja
-    selekcjonowany serwowany serwujemy sezon sezonowy się skąpany skład składający składnik
-    skomponowany skomponuj skorupie skosztować skosztuj skórą skórce skórka skórką skóry skropiony
-    skusi słodycz słodzony słoik słoneczny słupki słynny smaczny smak smakowicie smakowity smakuje
-    sobie soczystość soczysty soczyście solidny sparzony specjalny spieniony spiżarni spod spory
-    sposób sprawdzony sprawia sprawiają sprężysty spróbować spróbuj srebrny standardowy staranny
-    staropolski starty stary stawia stawu stoliku stół studenta stworzony styl subtelny sudecki
-    suwalski swoim swojej swój sycący sypki szary szczególnie szczypta szklanka szkło szkocki
-    szlachetny szpikowany sztandarowy sztućce szwajcarski szwedzki szybki śląski średni średnica
-    środek środku świat świąteczny świetny świeżość święta świętokrzyski ta tacka tacy tak talerz
-    tatrzański tą te tego tej tekstura temperatura temu ten teraz tę tłoczenie tłoczony tłusty
-    tłuszcz tłuszczu to toruński towarzystwie tradycja tradycyjny treściwy trochę tutaj tutejszy
-    tuż twardy twojego tworzą tworząc tworzy twój tych tydzień tygodni tygrysi tylko tym typ typowy
-    ubijany ubity ucierany udekorowany uformowany układamy ulepiony ulubiony ułożony unikalny
-    uprawa uprzednio ustach utarty uwielbiają uwielbiany uzupełnia uzupełniony używamy waga
+    mix młody mnie mniejszy mocny modłę morski morza mój mówi mu musisz muszla muszli myśliwsku nad
+    nadając nadaje nadzienie najbardziej najlepszy najsmaczniejszy najwyższy nam namoczony naprawdę
+    nas nasączony następnie nasyci nasz nasza natarty naturalny nazwa nią nic nich niebanalny
+    niebieski nieco niedziela niedzielny niefiltrowany niegazowany niej niemal nieoczywisty
+    niepowtarzalny niesamowity nietuzinkowy niewielki niezapomniany niezrównany niezwykły nim niski
+    niskokaloryczny niż norweski nowoczesny nowość nowozelandzki nowy np nuta nutą nutką oba oberża
+    obfity obgotowany oblany obłędny obok obrany obsypany oczekiwania oczy oczyszczony oczywiście
+    odcedzony odchodzi oddzielnie odkryj odmiana odmiany odpowiedni odrobina odsłona odsmażany
+    oferta oferuje ogień ogniu ogromny ogród ogródka ok okazja około okrągły okruchy olbrzymi
+    olchowym opakowanie opalany oparty opolski oprószony orientalny orientalnych oryginalny
+    orzeźwia orzeźwiający osobno ostatni ostrość otoczony otrzymujesz otulony owinięty ozdobiony
+    pachnący pachnie palony pałeczki papierze parzony paseczki pasteryzowany pasuje patelnia
+    patroszony peklowany pełen pełny perfekcja perfekcyjny pergaminie pędy pieczemy piekarni
+    pierwszy piękny pikanterii pikantność plaster plasterki płaski płynny pobliski pobudza
+    pochodzący pochodzenia pochodzi początek poczuj podajemy podanie podawany podczas podgotowany
+    podgrzany podhalański podhale podkarpacki podkreśla podkreślając podkreślony podlasie podlaski
+    podlewany podłużny podniebienie podpiekany podstawowy pojedynczy pojemnik pokochasz pokrojony
+    pokruszony pokryty polany poleca polecamy polecany polewamy polski połączenie połączony połowu
+    połówka pomorski pomysł ponad ponadczasowy ponadto popisowy popularny poranny porcja porządny
+    posiada posiekany posiłek posmak posmarowany postny posypany posypujemy potem powoli powstaje
+    poznański poznańsku pożywny półsłodki półwytrawny prawda prawdziwy prawie premium produkcja
+    produkowany produkt promocja proponujemy propozycja prosimy prosto prostota prosty proteinowy
+    przecierany przed przekładany przekona przełamany przełamuje przełożony przeniesie przenosi
+    przepis przepyszny przetarty przez przy przybrany przygotowany przygotowujemy przygotowywany
+    przyjaciele przyjemność przykryty przypadnie przypomina przyprawiony przyprószony
+    przyrumieniony przyrządzamy przyrządzony przywołuje pucharek pucharku pudełko pulchny puszka
+    puszysty pył pyszny radość ranka rano raz razem receptura redukcja regionalny regionu
+    rekomendujemy restauracja rewelacyjny ręce ręcznie robiła robimy robiony rodzaj rodzimy rodzina
+    rodzinny rok roku rondelku rozbijany rozbity rozdrobniony rozgrzeje rozgrzewa rozgrzewający
+    rozkoszuj rozmiar rozpływa rozpływający roztopiony równowaga różny różowy różyczki rumiany
+    ruszcie ruszt rzadki rzemieślniczy rześki rzym rzymski sad sam sama same samego samym
+    sandomierski są sądecki schłodzony selekcja selekcjonowany serwowany serwujemy sezon sezonowy
+    się siła skąpany skład składający składnik skomponowany skomponuj skorupie skosztować skosztuj
+    skórą skórce skórka skórką skóry skropiony skusi słodycz słodzony słoik słoneczny słowo słupki
+    słynny smaczny smak smakowicie smakowity smakuje sobie soczystość soczysty soczyście solidny
+    sparzony specjalny spieniony spiżarni spod spory sposób sprawdzony sprawia sprawiają sprężysty
+    spróbować spróbuj srebrny standardowy staranny staropolski starty stary stawia stawu stoliku
+    stół studenta stworzony styl subtelny sudecki suwalski swoim swojej swój sycący sypki syty
+    szary szczególnie szczypta szklanka szkło szkocki szlachetny szpikowany sztandarowy sztućce
+    szwajcarski szwedzki szybki śląski średni średnica środek środku świat świąteczny świetny
+    świeżość święta świętokrzyski ta tacka tacy tak talerz tam tatrzański tą te tego tej tekstura
+    temperatura temu ten teraz tę tłoczenie tłoczony tłusty tłuszcz tłuszczu to toruński
+    towarzystwie tradycja tradycyjny treściwy trochę trzeba trzeci trzyma tutaj tutejszy tuż twardy
+    twojego tworzą tworząc tworzy twój tych tydzień tygodni tygrysi tylko tym typ typowy ubijany
+    ubity ucierany udekorowany uformowany układamy ulepiony ulubiony ułożony unikalny uprawa
+    uprzednio ustach utarty uwaga uwielbiają uwielbiany uzupełnia uzupełniony używamy waga
     wałkowany wam wariacja warmiński warstwa warszawa warszawski warszawsku warto warzony was wasz
     waszych wcześniej według weekend weekendowy wewnątrz wędzarni węgiel wieczorny wieczór
     wiedeński wiedeńsku wiejski wiele wielkanocny wielki wielkopolski wielkość wierzch wierzchu
     wieś więc więcej większy wigilijny wiosenny wiórki własny włochy wnętrze wnętrzu wojskowy
-    wolnego wolniutko wolno wraz wrocławski wspaniały wszyscy wszystkich wszystkim wszystko wśród
-    wujka wybiegu wybierasz wybierz wyborny wyboru wybór wybrany wyciskany wydanie wyfiletowany
-    wyjątkowy wykonany wykończony wykwintny wyłącznie wymieszany wynos wypas wypełniony wypiekamy
-    wyrabiany wyrafinowany wyrazistość wyrazisty wyrośnięty wyrób wyselekcjonowany wysmażony wysoki
-    wysokobiałkowy wyśmienicie wyśmienity wytrawny wytwarzany wzbogacony xl xxl za zachwyca
-    zadowoli zagrodowy zakładu zakopiański zakwasie zalany zalewa zamawiasz zamknięty zamów
-    zamówienie zanurzony zapach zapewnia zapraszamy zarumieniony zaskakuje zaskoczy zaspokoi
-    zatopiony zawierający zawijany zawinięty zawsze ząbek ząbki zbalansowany zbierany zblendowany
-    zdrowy zestaw zeszklony zewnątrz ziarenka ziemi zimowy zł złocisty złotnicki złoty złożony
-    zmielony zmiksowany znajdziesz znakomity znany zredukowany zrobiony zrolowany zwarty zwieńczony
-    zwijany zwłaszcza zwykły zza żarze że żeby żeliwie żeliwnej żeliwny żydowsku żywiecki żywy
+    wolnego wolniutko wolno wraz wrocławski wsi wspaniały wszyscy wszystkich wszystkim wszystko
+    wśród wujka wy wybiegu wybierasz wybierz wyborny wyboru wybór wybrany wyciskany wydanie
+    wyfiletowany wyjątkowy wykonany wykończony wykwintny wyłącznie wymieszany wynos wypas
+    wypełniony wypiekamy wyrabiany wyrafinowany wyrazistość wyrazisty wyrośnięty wyrób
+    wyselekcjonowany wysmażony wysoki wysokobiałkowy wyśmienicie wyśmienity wytrawny wytwarzany
+    wzbogacony xl xxl za zachwyca zadowoli zagrodowy zakładu zakopiański zakwasie zalany zalewa
+    zamawiasz zamknięty zamów zamówienie zanurzony zapach zapewnia zapraszamy zarumieniony
+    zaskakuje zaskoczy zaspokoi zatopiony zawierający zawijany zawinięty zawsze ząbek ząbki
+    zbalansowany zbierany zblendowany zdrowy zestaw zeszklony zewnątrz ziarenka ziemi zimowy zjeść
+    zł złocisty złotnicki złoty złożony zmielony zmiksowany znajdziesz znakomity znaleźć znany
+    zredukowany zrobiony zrolowany zwarty zwieńczony zwijany zwłaszcza zwykły zza żaden żarze że
+    żeby żeliwie żeliwnej żeliwny życie żydowsku żywiecki żywy
