@@ -34,7 +34,7 @@ honey:
   tags: [honey, sugar, fodmap]
   role: sweet
   serving: 18
-  names: { en: honeyed | hot honey | wildflower honey | manuka | acacia honey | chestnut honey | honeycomb honey | tupelo | mike's hot honey | clover honey | orange blossom honey | buckwheat honey | miele | heather honey | sourwood, es: miel, fr: miel, it: miele | miele di castagno | miele di acacia | miele millefiori, de: honig | akazienhonig, pt: mel | mel de abelha, nl: honing, sv: honung | honungs, pl: miód | miodowy | miodem, cs: med | medový | medem, ru: мёд | медовый, uk: мед | медовий, bg: мед | меден, el: μέλι | μελιού | πευκόμελο | ελατόμελο, tr: bal | ballı | karakovan | petek, ar: عسل | هني | هاني | شهد | عسل نحل, he: דבש | האני | חלת דבש | יערת דבש, hi: शहद | हनी, th: น้ำผึ้ง | ฮันนี่, vi: mật ong, id: madu, ms: madu, zh: 蜂蜜 | 蜜糖 | 蜜, ja: はちみつ | ハチミツ | 蜂蜜 | ハニー | みつ, ko: 꿀 | 허니 | 벌꿀 }
+  names: { en: honeyed | hot honey | wildflower honey | manuka | acacia honey | chestnut honey | honeycomb honey | tupelo | mike's hot honey | clover honey | orange blossom honey | buckwheat honey | miele | heather honey | sourwood, es: miel, fr: miel, it: miele | miele di castagno | miele di acacia | miele millefiori, de: honig | akazienhonig, pt: mel | mel de abelha, nl: honing, sv: honung | honungs, pl: miód | miodowy | miodem, cs: med | medový | medem, ru: мёд | медовый, uk: мед | медовий, bg: мед | меден, el: μέλι | μελιού | πευκόμελο | ελατόμελο, tr: bal | ballı | karakovan | petek, ar: عسل | هني | هاني | شهد | عسل نحل | عسل صافي, he: דבש | האני | חלת דבש | יערת דבש, hi: शहद | हनी, th: น้ำผึ้ง | ฮันนี่, vi: mật ong, id: madu, ms: madu, zh: 蜂蜜 | 蜜糖 | 蜜, ja: はちみつ | ハチミツ | 蜂蜜 | ハニー | みつ, ko: 꿀 | 허니 | 벌꿀 }
 
 bee pollen:
   is: honey

@@ -404,7 +404,7 @@ stuffing:
 sesame bun:
   like: burger bun
   defining: sesame 1.5
-  names: { en: seeded bun | sesame seed bun | sesame roll, he: לחמניית שומשום, ar: خبز بالسمسم, ru: булочка с кунжутом | кунжутная булочка, uk: булочка з кунжутом, cs: sezamová bulka | sezamová houska, pl: bułka z sezamem | bułka sezamowa, bg: питка със сусам }
+  names: { en: seeded bun | sesame seed bun | sesame roll, he: לחמניית שומשום, ar: خبز بالسمسم | خبز السمسم, ru: булочка с кунжутом | кунжутная булочка, uk: булочка з кунжутом, cs: sezamová bulka | sezamová houska, pl: bułka z sezamem | bułka sezamowa, bg: питка със сусам }
 
 texas toast:
   role: starch
