@@ -1,6 +1,6 @@
 cuisine: american
 kitchen: { soy: soybean oil and margarine }
-names: { en: american | american style | usa, es: estadounidense, fr: américain, de: amerikanisch, nl: amerikaans, pl: amerykański, cs: americký, ru: американский, zh: 美式, ja: アメリカン, ko: 미국식 }
+names: { en: american | american style | usa, es: estadounidense, fr: américain, de: amerikanisch, nl: amerikaans, pl: amerykański, cs: americký, ru: американский, zh: 美式, ja: アメリカン, ko: 미국식, th: อเมริกัน }
 dishes:
   buffalo wings:
     course: starter

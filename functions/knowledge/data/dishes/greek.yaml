@@ -1,6 +1,6 @@
 cuisine: greek
 kitchen: { dairy: feta and yogurt }
-names: { en: greek | greek style | cretan | cypriot, es: griego, fr: grec | à la grecque, it: greco, de: griechisch, pt: grego, nl: grieks, sv: grekisk, pl: grecki, cs: řecký, ru: греческий, bg: гръцки, el: ελληνικό | κρητικό | κυπριακό, zh: 希腊, ja: ギリシャ風 }
+names: { en: greek | greek style | cretan | cypriot, es: griego, fr: grec | à la grecque, it: greco, de: griechisch, pt: grego, nl: grieks, sv: grekisk, pl: grecki, cs: řecký, ru: греческий, bg: гръцки, el: ελληνικό | κρητικό | κυπριακό, zh: 希腊, ja: ギリシャ風, th: กรีก }
 dishes:
   greek salad:
     course: salad

@@ -488,7 +488,7 @@ dishes:
     defining: pumpkin 170
     usual: vegetable stock 130, cream 35, onion 20, butter 8, pumpkin seed 5, salt 2
     occasional: wheat flour, soup base
-    names: { en: butternut squash soup | squash soup | squash bisque | butternut squash bisque | pumpkin bisque, es: crema de calabaza, fr: velouté de potiron, it: vellutata di zucca, de: kürbissuppe | kürbiscremesuppe, pt: creme de abóbora, nl: pompoensoep, pl: krem z dyni, cs: dýňová polévka | dýňový krém, ru: тыквенный суп, zh: 南瓜汤, ja: かぼちゃスープ | かぼちゃの冷製スープ | かぼちゃのスープ, ko: 단호박스프 | 단호박수프, he: מרק כתום | מרק כתומים, sv: pumpasoppa, th: ซุปฟักทอง, vi: súp bí đỏ | súp bí ngô, ar: شوربة يقطين | شوربة قرع, tr: balkabağı çorbası, uk: гарбузовий суп, el: κολοκυθόσουπα }
+    names: { en: butternut squash soup | squash soup | squash bisque | butternut squash bisque | pumpkin bisque, es: crema de calabaza, fr: velouté de potiron, it: vellutata di zucca, de: kürbissuppe | kürbiscremesuppe, pt: creme de abóbora, nl: pompoensoep, pl: krem z dyni, cs: dýňová polévka | dýňový krém, ru: тыквенный суп, zh: 南瓜汤, ja: かぼちゃスープ | かぼちゃの冷製スープ | かぼちゃのスープ, ko: 단호박스프 | 단호박수프, he: מרק כתום | מרק כתומים, sv: pumpasoppa, th: ซุปฟักทอง, vi: súp bí đỏ | súp bí ngô | súp bí, ar: شوربة يقطين | شوربة قرع, tr: balkabağı çorbası, uk: гарбузовий суп, el: κολοκυθόσουπα }
 
   chicken soup:
     course: soup

@@ -1,6 +1,6 @@
 cuisine: italian
 kitchen: { gluten: flour and pasta, dairy: grated cheese }
-names: { en: italian | italian style | tuscan | sicilian, es: italiano, fr: italien, it: italiano | all'italiana, de: italienisch, pt: italiano, nl: italiaans, sv: italiensk, pl: włoski, cs: italský, ru: итальянский, uk: італійський, bg: италиански, el: ιταλικό, tr: italyan, zh: 意式, ja: イタリアン | イタリア風, ko: 이탈리안 }
+names: { en: italian | italian style | tuscan | sicilian, es: italiano, fr: italien, it: italiano | all'italiana, de: italienisch, pt: italiano, nl: italiaans, sv: italiensk, pl: włoski, cs: italský, ru: итальянский, uk: італійський, bg: италиански, el: ιταλικό, tr: italyan, zh: 意式, ja: イタリアン | イタリア風, ko: 이탈리안, th: อิตาเลียน | อิตาเลี่ยน | อิตาลี, vi: kiểu ý, id: italia }
 dishes:
   bruschetta:
     course: starter

@@ -1,5 +1,5 @@
 cuisine: portuguese
-names: { en: portuguese | portuguese style, es: portugués, fr: portugais, de: portugiesisch, pt: português | alentejano, zh: 葡式 }
+names: { en: portuguese | portuguese style, es: portugués, fr: portugais, de: portugiesisch, pt: português | alentejano, zh: 葡式, th: โปรตุเกส }
 dishes:
   bacalhau à brás:
     course: main

@@ -1,6 +1,6 @@
 cuisine: russian
 kitchen: { dairy: sour cream and butter }
-names: { en: russian | russian style | siberian, es: ruso, fr: russe, de: russisch, pl: rosyjski, ru: русский | по-русски | сибирский, bg: руски, zh: 俄式, ja: ロシア風 }
+names: { en: russian | russian style | siberian, es: ruso, fr: russe, de: russisch, pl: rosyjski, ru: русский | по-русски | сибирский, bg: руски, zh: 俄式, ja: ロシア風, vi: kiểu nga }
 dishes:
   olivier salad:
     course: salad

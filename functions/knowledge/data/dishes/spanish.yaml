@@ -1,5 +1,5 @@
 cuisine: spanish
-names: { en: spanish | spanish style | basque | catalan | galician, es: español | andaluz | gallego | vasco | catalán | asturiano, fr: espagnol, it: spagnolo, de: spanisch, pt: espanhol, nl: spaans, ru: испанский, zh: 西班牙, ja: スペイン風 }
+names: { en: spanish | spanish style | basque | catalan | galician, es: español | andaluz | gallego | vasco | catalán | asturiano, fr: espagnol, it: spagnolo, de: spanisch, pt: espanhol, nl: spaans, ru: испанский, zh: 西班牙, ja: スペイン風, th: สเปน, ko: 스페인식 }
 dishes:
   tapas:
     course: starter

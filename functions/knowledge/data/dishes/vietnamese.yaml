@@ -1440,3 +1440,29 @@ dishes:
     like: chao
     defining: shrimp 60
     names: { vi: cháo tôm }
+
+  mit tron:
+    course: salad
+    main: jackfruit
+    english: central Vietnamese salad with peanuts and sesame
+    usual: jackfruit 130, pork 30, shrimp 25, nuoc cham 30, peanut 12, sesame 3, fried shallot 4
+    names: { vi: mít trộn | mít non trộn }
+
+  va tron:
+    like: mit tron
+    english: Hue fig salad with shrimp and sesame
+    defining: fig 130
+    usual: jackfruit 0
+    names: { vi: vả trộn | gỏi vả }
+
+  sua tron:
+    like: goi
+    english: jellyfish salad with peanuts
+    defining: jellyfish 90
+    names: { vi: sứa trộn }
+
+  hoa chuoi tron:
+    like: goi
+    english: banana blossom salad with peanuts
+    defining: banana blossom 110
+    names: { vi: hoa chuối trộn | bắp chuối trộn }

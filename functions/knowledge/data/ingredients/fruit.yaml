@@ -502,7 +502,7 @@ fig:
   per100g: { kcal: 74, protein: 0.8, carb: 19.2, fat: 0.3, fibre: 2.9, sugar: 16.3, sodium: 1 }
   tags: [fodmap]
   serving: 50
-  names: { en: anjeer | mission fig | anjir, es: higo | breva, fr: figue, it: fico | fichi, de: feige | feigen, pt: figo, nl: vijg | vijgen, sv: fikon, pl: figa | figowy, cs: fík | fíky, ru: инжир, uk: інжир, bg: смокиня, el: σύκο, tr: incir, ar: تين, he: תאנה | תאנים, hi: अंजीर, th: มะเดื่อ, vi: quả sung | sung, id: buah ara, ms: buah tin, zh: 无花果, ja: いちじく | イチジク | 無花果, ko: 무화과 }
+  names: { en: anjeer | mission fig | anjir, es: higo | breva, fr: figue, it: fico | fichi, de: feige | feigen, pt: figo, nl: vijg | vijgen, sv: fikon, pl: figa | figowy, cs: fík | fíky, ru: инжир, uk: інжир, bg: смокиня, el: σύκο, tr: incir, ar: تين, he: תאנה | תאנים, hi: अंजीर, th: มะเดื่อ, vi: quả sung | sung | vả, id: buah ara, ms: buah tin, zh: 无花果, ja: いちじく | イチジク | 無花果, ko: 무화과 }
 
 date:
   is: fruit

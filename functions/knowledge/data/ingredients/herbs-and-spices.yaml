@@ -40,7 +40,7 @@ cilantro:
   is: herb
   usda: 169997
   per100g: { kcal: 23, protein: 2.1, carb: 3.7, fat: 0.5, fibre: 2.8, sugar: 0.9, sodium: 46 }
-  names: { en: coriander | coriander leaf | coriander leaves | fresh coriander | dhania | culantro | chinese parsley | dhaniya | kothimeera | kothamalli | kothmir | kotmir, es: cilantro | culantro, fr: coriandre, it: coriandolo, de: koriander, pt: coentro | coentros, nl: koriander, sv: koriander, pl: kolendra, cs: koriandr, ru: кинза | кориандр, uk: кінза | коріандр, bg: кориандър, el: κόλιανδρος | κόλιαντρο, tr: kişniş, ar: كزبرة | قزبر | قصبر, he: כוסברה, hi: धनिया | कोरिएंडर | कोथिंबीर | हरा धनिया, th: ผักชี | ผักชีฝรั่ง, vi: ngò | rau mùi | ngò gai, id: daun ketumbar, ms: daun ketumbar, zh: 香菜 | 芫荽 | 芫茜 | 香茜, ja: パクチー | コリアンダー | 香菜, ko: 고수 }
+  names: { en: coriander | coriander leaf | coriander leaves | fresh coriander | dhania | culantro | chinese parsley | dhaniya | kothimeera | kothamalli | kothmir | kotmir, es: cilantro | culantro, fr: coriandre, it: coriandolo, de: koriander, pt: coentro | coentros, nl: koriander, sv: koriander, pl: kolendra, cs: koriandr, ru: кинза | кориандр, uk: кінза | коріандр, bg: кориандър, el: κόλιανδρος | κόλιαντρο, tr: kişniş, ar: كزبرة | قزبر | قصبر, he: כוסברה, hi: धनिया | कोरिएंडर | कोथिंबीर | हरा धनिया, th: ผักชี | ผักชีฝรั่ง, vi: ngò | rau mùi | ngò gai | ngò rí, id: daun ketumbar, ms: daun ketumbar, zh: 香菜 | 芫荽 | 芫茜 | 香茜, ja: パクチー | コリアンダー | 香菜, ko: 고수 }
 
 mint:
   is: herb
@@ -460,7 +460,7 @@ star anise:
   nearest: true
   per100g: { kcal: 337, protein: 17.6, carb: 50, fat: 15.9, fibre: 14.6, sugar: 0, sodium: 16 }
   serving: 1
-  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס, ko: 팔각, tr: yıldız anason, el: αστεροειδής γλυκάνισος, hi: चक्र फूल, ar: يانسون نجمي }
+  names: { fr: badiane, de: sternanis, ru: бадьян, th: โป๊ยกั๊ก, vi: hoa hồi | quế hồi, id: bunga lawang | pekak, ms: bunga lawang, zh: 八角, ja: 八角, cs: badyán, sv: stjärnanis, nl: steranijs, es: anís estrellado, pt: anis estrelado, bg: звездовиден анасон, pl: anyż gwiazdkowy, uk: бодян, he: כוכב אניס, ko: 팔각, tr: yıldız anason, el: αστεροειδής γλυκάνισος, hi: चक्र फूल, ar: يانسون نجمي }
 
 cardamom:
   is: spice

@@ -127,7 +127,7 @@ beef shank:
   is: beef
   usda: 169442
   per100g: { kcal: 201, protein: 33.7, carb: 0, fat: 6.4, fibre: 0, sugar: 0, sodium: 64 }
-  names: { en: beef shin | shin of beef | gravy beef, es: morcillo | chambarete, fr: jarret de bœuf, de: beinscheibe, cs: kližka, vi: bắp bò | bắp hoa | lõi rùa | bò bắp | tái bắp, id: sengkel, zh: 牛腱 | 牛展 | 腱子 | 腱子肉 | 金钱腱 | 牛花腱 | 花腱, ja: 牛すね, ko: 사태 | 아롱사태, pt: chambaril, pl: pręga, ru: голяшка, he: שריר | בשר שריר, tr: dana incik, uk: яловича гомілка, bg: телешки джолан, el: μοσχαρίσιο κότσι | ποντίκι }
+  names: { en: beef shin | shin of beef | gravy beef, es: morcillo | chambarete, fr: jarret de bœuf, de: beinscheibe, cs: kližka, vi: bắp bò | bắp hoa | lõi rùa | bò bắp | tái bắp | dựng bò, id: sengkel, zh: 牛腱 | 牛展 | 腱子 | 腱子肉 | 金钱腱 | 牛花腱 | 花腱, ja: 牛すね, ko: 사태 | 아롱사태, pt: chambaril, pl: pręga, ru: голяшка, he: שריר | בשר שריר, tr: dana incik, uk: яловича гомілка, bg: телешки джолан, el: μοσχαρίσιο κότσι | ποντίκι }
 
 beef chuck:
   is: beef
@@ -237,7 +237,7 @@ pork cheek:
   usda: 22201110
   nearest: true
   per100g: { kcal: 264, protein: 25.2, carb: 0, fat: 17.4, fibre: 0, sugar: 0, sodium: 316 }
-  names: { en: pig cheek | pig's cheek | pork jowl | tontoro | jowl | hangjungsal | hangjeongsal, es: carrillera | galta | galtes, fr: joue de porc, it: guancia di maiale | guancetta | guancette, de: schweinebäckchen, pt: bochechas, nl: varkenswang, zh: 猪头肉 | 嘴边肉, ja: 豚トロ | トントロ | かしら | とんとろ, vi: má heo | nọng heo | nọng | má lợn, cs: líčka | vepřová líčka | lalok, bg: свински бузи | свински бузки, sv: griskind | fläskkind, pl: policzki wieprzowe, ru: свиные щёчки | щековина, uk: свинячі щічки | щоковина, el: χοιρινά μάγουλα }
+  names: { en: pig cheek | pig's cheek | pork jowl | tontoro | jowl | hangjungsal | hangjeongsal, es: carrillera | galta | galtes, fr: joue de porc, it: guancia di maiale | guancetta | guancette, de: schweinebäckchen, pt: bochechas, nl: varkenswang, zh: 猪头肉 | 嘴边肉, ja: 豚トロ | トントロ | かしら | とんとろ, vi: má heo | nọng heo | nọng | má lợn | má nọng, cs: líčka | vepřová líčka | lalok, bg: свински бузи | свински бузки, sv: griskind | fläskkind, pl: policzki wieprzowe, ru: свиные щёчки | щековина, uk: свинячі щічки | щоковина, el: χοιρινά μάγουλα }
 
 pork ribs:
   is: pork
@@ -374,7 +374,7 @@ bison:
   is: red meat
   usda: 23326100
   per100g: { kcal: 178, protein: 25.3, carb: 0, fat: 8.6, fibre: 0, sugar: 0, sodium: 383 }
-  names: { en: buffalo meat | water buffalo | yak, es: bisonte, de: büffel, vi: trâu, id: kerbau, ms: kerbau, zh: 牦牛, ru: бизон, cs: bizon, pl: bizon }
+  names: { en: buffalo meat | water buffalo | yak, es: bisonte, de: büffel, vi: trâu | nghé, id: kerbau, ms: kerbau, zh: 牦牛, ru: бизон, cs: bizon, pl: bizon }
 
 horse meat:
   is: red meat

@@ -42,7 +42,7 @@ lettuce:
   usda: 169249
   per100g: { kcal: 15, protein: 1.4, carb: 2.9, fat: 0.2, fibre: 1.3, sugar: 0.8, sodium: 28 }
   serving: 30
-  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga | enciam, fr: laitue | batavia | rougette | feuille de chêne, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát | lollo | little gem, ru: латук | лист салата | салатный лист | лолло росса | лолло бионда | фриллис, uk: латук | лоло росо | лолла росса | фрізе, bg: маруля | лоло росо, el: μαρούλι | λόλα | φριζέ | σγουρή σαλάτα, tr: marul | kıvırcık | lolorosso | lollo rosso | göbek salata | polorosso | atom marul | yedikule, ar: خس | كابوتشا | خص, he: חסה | לאליק | סלנובה | לליק | לבבות חסה | חסה לאליק | ליטל ג'ם, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp, id: selada | fumak, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 | 프릴아이스 | 카이피라 }
+  names: { en: leaf lettuce | butter lettuce | butterhead | bibb | bibb lettuce | boston lettuce | oak leaf | lollo rosso | batavia | lto | ltop | shrettuce | shredduce | red oak | green oak | gem | gems | gem hearts | sucrine | lolla rossa | limestone lettuce | lett, es: lechuga | enciam, fr: laitue | batavia | rougette | feuille de chêne, it: lattuga | lattughino, de: kopfsalat | salatblatt | buttersalat | eichblatt | eichblattsalat | lattich | lollo, pt: alface, nl: sla | kropsla | botersla | eikenbladsla | krulsla, sv: huvudsallad, pl: sałata | sałata masłowa, cs: hlávkový salát | lollo | little gem, ru: латук | лист салата | салатный лист | лолло росса | лолло бионда | фриллис, uk: латук | лоло росо | лолла росса | фрізе, bg: маруля | лоло росо, el: μαρούλι | λόλα | φριζέ | σγουρή σαλάτα, tr: marul | kıvırcık | lolorosso | lollo rosso | göbek salata | polorosso | atom marul | yedikule, ar: خس | كابوتشا | خص, he: חסה | לאליק | סלנובה | לליק | לבבות חסה | חסה לאליק | ליטל ג'ם, hi: लेट्यूस | सलाद पत्ता, th: ผักกาดหอม, vi: xà lách | rau diếp | sà lách, id: selada | fumak, ms: daun salad, zh: 生菜 | 唐生菜 | 奶油生菜, ja: レタス | サンチュ | サラダ菜 | サニーレタス, ko: 상추 | 버터헤드 | 프릴아이스 | 카이피라 }
 
 romaine:
   is: lettuce
@@ -77,7 +77,7 @@ watercress:
   usda: 170068
   per100g: { kcal: 11, protein: 2.3, carb: 1.3, fat: 0.1, fibre: 0.5, sugar: 0.2, sodium: 41 }
   serving: 20
-  names: { en: cress | garden cress | nasturtium, es: berro, fr: cresson | cressonnette, it: crescione, de: kresse | brunnenkresse, pt: agrião, nl: waterkers | tuinkers, sv: krasse | smörgåskrasse, pl: rzeżucha, cs: řeřicha, ru: кресс-салат, uk: крес-салат, bg: кресон, el: νεροκάρδαμο, tr: tere, ar: قرة العين, he: גרגיר הנחלים, hi: जलकुंभी, th: วอเตอร์เครส, vi: cải xoong, id: selada air, ms: selada air, zh: 西洋菜, ja: クレソン, ko: 물냉이 }
+  names: { en: cress | garden cress | nasturtium, es: berro, fr: cresson | cressonnette, it: crescione, de: kresse | brunnenkresse, pt: agrião, nl: waterkers | tuinkers, sv: krasse | smörgåskrasse, pl: rzeżucha, cs: řeřicha, ru: кресс-салат, uk: крес-салат, bg: кресон, el: νεροκάρδαμο, tr: tere, ar: قرة العين, he: גרגיר הנחלים, hi: जलकुंभी, th: วอเตอร์เครส, vi: cải xoong | xà lách xoong, id: selada air, ms: selada air, zh: 西洋菜, ja: クレソン, ko: 물냉이 }
 
 endive:
   is: vegetable
@@ -144,7 +144,7 @@ choy sum:
   usda: 170391
   nearest: true
   per100g: { kcal: 12, protein: 1.6, carb: 1.8, fat: 0.2, fibre: 1, sugar: 0.8, sodium: 34 }
-  names: { en: choi sum | yu choy | nanohana, th: กวางตุ้ง, vi: cải ngọt | cải ngồng, id: sawi | caisim | caisin | sawi hijau | sosin | caysim | cesim, ms: sawi, zh: 菜心 | 菜苔 | 菜远, ja: 菜の花, ko: 초이삼 }
+  names: { en: choi sum | yu choy | nanohana, th: กวางตุ้ง, vi: cải ngọt | cải ngồng | ngồng cải, id: sawi | caisim | caisin | sawi hijau | sosin | caysim | cesim, ms: sawi, zh: 菜心 | 菜苔 | 菜远, ja: 菜の花, ko: 초이삼 }
 
 chinese broccoli:
   is: vegetable
@@ -374,7 +374,7 @@ thai eggplant:
   nearest: true
   per100g: { kcal: 35, protein: 0.8, carb: 8.7, fat: 0.2, fibre: 2.5, sugar: 3.2, sodium: 1 }
   serving: 50
-  names: { en: pea eggplant | pea aubergine | thai aubergine | turkey berry | apple eggplant, th: มะเขือเปราะ | มะเขือพวง, id: leunca }
+  names: { en: pea eggplant | pea aubergine | thai aubergine | turkey berry | apple eggplant, th: มะเขือเปราะ | มะเขือพวง, id: leunca, vi: cà đắng }
 
 zucchini:
   is: vegetable
@@ -425,7 +425,7 @@ luffa:
   is: vegetable
   usda: 168415
   per100g: { kcal: 56, protein: 0.7, carb: 14.3, fat: 0.3, fibre: 2.9, sugar: 5.2, sodium: 21 }
-  names: { en: loofah | ridge gourd | sponge gourd | turai, hi: तोरई | तुरई | गिलकी, th: บวบ, vi: mướp, id: oyong | gambas, ms: petola, zh: 丝瓜 | 胜瓜, ja: へちま }
+  names: { en: loofah | ridge gourd | sponge gourd | turai, hi: तोरई | तुरई | गिलकी, th: บวบ, vi: mướp | lặc lè | lặc lày, id: oyong | gambas, ms: petola, zh: 丝瓜 | 胜瓜, ja: へちま }
 
 chayote:
   is: vegetable
@@ -467,7 +467,7 @@ shallot:
   usda: 170499
   per100g: { kcal: 72, protein: 2.5, carb: 16.8, fat: 0.1, fibre: 3.2, sugar: 7.9, sodium: 12 }
   serving: 15
-  names: { en: eschalot | echalion | banana shallot, es: chalota | echalote, fr: échalote, it: scalogno | lampascioni, de: schalotte | schalotten, pt: chalota, nl: sjalot | sjalotten, sv: schalottenlök, pl: szalotka, cs: šalotka, ru: шалот, uk: шалот, bg: шалот, el: εσαλότ, tr: arpacık soğan, ar: كراث أندلسي, he: שאלוט | בצלצלי שאלוט | בצלצלים | שאלוטס, hi: छोटा प्याज़, th: หอมแดง, vi: hành tím, id: bawang merah | bamer | brambang, ms: bawang merah, zh: 红葱头 | 干葱, ja: エシャロット, ko: 샬롯 }
+  names: { en: eschalot | echalion | banana shallot, es: chalota | echalote, fr: échalote, it: scalogno | lampascioni, de: schalotte | schalotten, pt: chalota, nl: sjalot | sjalotten, sv: schalottenlök, pl: szalotka, cs: šalotka, ru: шалот, uk: шалот, bg: шалот, el: εσαλότ, tr: arpacık soğan, ar: كراث أندلسي, he: שאלוט | בצלצלי שאלוט | בצלצלים | שאלוטס, hi: छोटा प्याज़, th: หอมแดง, vi: hành tím | nén | củ nén, id: bawang merah | bamer | brambang, ms: bawang merah, zh: 红葱头 | 干葱, ja: エシャロット, ko: 샬롯 }
 
 fried onion:
   is: onion
@@ -674,7 +674,7 @@ plantain:
   tags: [starchy]
   role: starch
   serving: 120
-  names: { en: green banana | cooking banana | platano | raw banana | plantain chips | mariquitas | chifles, es: plátano macho | plátano verde | plátano maduro, fr: banane plantain, de: kochbanane, pt: banana-da-terra | pacovã, nl: bakbanaan | tomtom, vi: chuối xanh, sv: matbanan, ru: плантан, pl: platan, hi: कच्चा केला }
+  names: { en: green banana | cooking banana | platano | raw banana | plantain chips | mariquitas | chifles, es: plátano macho | plátano verde | plátano maduro, fr: banane plantain, de: kochbanane, pt: banana-da-terra | pacovã, nl: bakbanaan | tomtom, vi: chuối xanh | chuối chát, sv: matbanan, ru: плантан, pl: platan, hi: कच्चा केला }
 
 jicama:
   is: vegetable

@@ -431,7 +431,7 @@ hundred-flower stuffing:
   defining: shrimp 80
   usual: lard 8, egg white 6, cornstarch 5, salt 1
   occasional: sesame oil
-  names: { zh: 百花 | 百花馅 | 虾胶 }
+  names: { zh: 百花 | 百花馅 | 虾胶, vi: bách hoa }
 
 hot pot dip:
   role: sauce

@@ -246,7 +246,7 @@ kho quet:
   english: caramelised fish sauce dip
   defining: fish sauce 30, sugar 25
   usual: dried shrimp 12, pork belly 25, black pepper 2, shallot 6
-  names: { vi: kho quẹt | mắm kho quẹt }
+  names: { vi: kho quẹt | mắm kho quẹt | mắm quẹt }
 vietnamese tamarind sauce:
   english: tamarind sauce
   role: sauce

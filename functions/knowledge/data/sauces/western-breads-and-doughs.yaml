@@ -270,7 +270,7 @@ pizza dough:
   defining: wheat flour 65, water 30
   usual: olive oil 3, yeast 0.6, salt 1.5
   occasional: soybean oil, dough improver
-  names: { en: pizza base | pizza crust | neapolitan crust | sourdough crust | sourdough base | sicilian crust | dough, es: masa de pizza, it: impasto | cornicione, de: pizzateig | pizzaboden, pt: massa de pizza | massa fina | massa pan | massa grossa, sv: pizzadeg | pizzabotten, he: בצק פיצה, ar: عجينة البيتزا, tr: pizza hamuru, ru: бортик | бортики, uk: бортик | бортики }
+  names: { en: pizza base | pizza crust | neapolitan crust | sourdough crust | sourdough base | sicilian crust | dough, es: masa de pizza, it: impasto | cornicione, de: pizzateig | pizzaboden, pt: massa de pizza | massa fina | massa pan | massa grossa, sv: pizzadeg | pizzabotten, he: בצק פיצה, ar: عجينة البيتزا, tr: pizza hamuru, ru: бортик | бортики, uk: бортик | бортики, ko: 도우 }
 
 egg pasta dough:
   role: starch
@@ -361,7 +361,7 @@ sponge:
   usual: butter 16, milk 11, salt 0.4, pan spray 0.3
   occasional: soy lecithin
   english: sponge cake
-  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט | ספוג וניל | עוגת ספוג | ג'נואז | ביסקווי, ar: كيك اسفنجي | جينواز, ko: 제누와즈, hi: स्पंज }
+  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט | ספוג וניל | עוגת ספוג | ג'נואז | ביסקווי, ar: كيك اسفنجي | جينواز, ko: 제누와즈, hi: स्पंज, th: เนื้อเค้ก }
 
 chocolate sponge:
   role: sweet

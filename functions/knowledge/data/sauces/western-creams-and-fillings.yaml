@@ -27,7 +27,7 @@ caramel sauce:
   usual: cream 34, butter 12, salt 0.5
   occasional: soy lecithin
   english: caramel
-  names: { en: caramel | salted caramel | toffee sauce | caramel drizzle | caramel syrup | butterscotch sauce | caramel topping, es: caramelo, fr: caramel au beurre salé | salidou, it: caramello, de: karamell | karamellsauce, nl: karamel, sv: kolasås | karamellsås, pl: karmel, ru: карамель, uk: карамель, bg: карамел, el: καραμέλα, ar: كراميل | صوص كراميل, he: קרמל | קרמל מלוח | בטרסקוץ', th: คาราเมล, zh: 焦糖, ja: キャラメル, ko: 카라멜 | 캐러멜 | 캬라멜, tr: karamel | karamel sos, hi: कैरेमल, id: karamel, cs: karamelová omáčka | karamel | karamelový, pt: calda de caramelo }
+  names: { en: caramel | salted caramel | toffee sauce | caramel drizzle | caramel syrup | butterscotch sauce | caramel topping, es: caramelo, fr: caramel au beurre salé | salidou, it: caramello, de: karamell | karamellsauce, nl: karamel, sv: kolasås | karamellsås, pl: karmel, ru: карамель, uk: карамель, bg: карамел, el: καραμέλα, ar: كراميل | صوص كراميل, he: קרמל | קרמל מלוח | בטרסקוץ', th: คาราเมล, zh: 焦糖, ja: キャラメル | カラメル, ko: 카라멜 | 캐러멜 | 캬라멜, tr: karamel | karamel sos, hi: कैरेमल, id: karamel, cs: karamelová omáčka | karamel | karamelový, pt: calda de caramelo }
 
 chocolate sauce:
   role: sweet
