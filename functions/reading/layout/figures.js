@@ -1,5 +1,5 @@
 /** Finds what in a line is not words: prices, printed energy, allergen marks and leaders. */
-import { MARK_LIST } from './mark-shapes.js';
+import { MARK_LIST, ownListsAmong } from './mark-shapes.js';
 import { WORDS, anyOf } from './words.js';
 
 const { raw } = String;
@@ -44,7 +44,7 @@ const AFFIXED = new RegExp(
 /** On this many of a page's lines with a number, and this share of them, they are its currency. */
 const HABIT = { lines: 3, share: 0.2 };
 
-/** The kinds of figure on a page, whose currency may be misread or not among our words. */
+/** The kinds of figure on a page, which may have a currency or a way of listing codes of its own. */
 export function kindsAmong(texts) {
   const numbered = texts.filter((text) => /\d/.test(text));
   const tally = new Map();
@@ -55,10 +55,13 @@ export function kindsAmong(texts) {
       : sign && raw`(?<!\p{L})${sign.replace('.', '')}\.? ?${AMOUNT}$`;
     if (pattern) tally.set(pattern, (tally.get(pattern) ?? 0) + 1);
   }
-  const own = [...tally]
+  const prices = [...tally]
     .filter(([, lines]) => lines >= Math.max(HABIT.lines, HABIT.share * numbered.length))
-    .map(([pattern]) => ['price', new RegExp(pattern, 'giu')]);
-  return KINDS.flatMap((entry) => (entry[0] === 'price' ? [...own, entry] : [entry]));
+    .map(([pattern]) => new RegExp(pattern, 'giu'));
+  const own = { price: prices, marks: ownListsAmong(numbered) };
+  return KINDS.flatMap(([kind, usual]) =>
+    [...(own[kind] ?? []), usual].map((pattern) => [kind, pattern]),
+  );
 }
 
 /** The figures in a text, as `{kind, start, end, text}` in reading order. */

@@ -18,7 +18,7 @@ const inAnyCase = (marks) =>
     .join('|');
 
 /** Pattern sources for one mark. "A1" and "8c" name kinds of the allergens A and 8. */
-export const LETTER = raw`(?:${inAnyCase(ABBREVIATIONS)}|[A-Za-z][1-8]?)`;
+export const LETTER = raw`(?:${inAnyCase(ABBREVIATIONS)}|A1\d|[A-Za-z][1-9]?)`;
 export const NUMBER = raw`(?:1\d|[1-9])[a-h]?`;
 
 const MARK = `(?:${LETTER}|${NUMBER})`;
@@ -44,7 +44,7 @@ export const MARK_LIST = new RegExp(
     raw`${START}${LETTER}(?: ?[,./] ?${MARK})+${END}[,.]?${AT_END}`,
     raw`${START}${LETTER}(?:, ?${MARK})+${END}`,
     // A-C-G or 1-3-7
-    raw`${START}(?:[A-R](?: ?[;|·•–-] ?[A-R])+|${NUMBER}(?: ?[;|·•–-] ?${NUMBER}){2,})${END}${AT_END}`,
+    raw`${START}(?:[A-R](?: ?[;|·•–-] ?[A-R])+|[a-r](?:-[a-r]){2,}|${NUMBER}(?: ?[;|·•–-] ?${NUMBER}){2,})${END}${AT_END}`,
     RUN_TOGETHER.source,
     // A superscript that was read as part of the word: GulaschA,L
     raw`(?<=\p{Ll}{3})[A-R](?:[,.] ?${MARK})+${END}`,
@@ -56,6 +56,19 @@ export const MARK_LIST = new RegExp(
   ].join('|'),
   'gu',
 );
+
+const JOINED_LISTS = [' ?[-–] ?', ' ?/ ?', ' ?[|;·•] ?', ' '].map((joiner) => {
+  const next = raw`(?:${joiner}${NUMBER}(?![.,]\d))`;
+  const listOf = (opening) =>
+    new RegExp(`${START}(?<![.,])${opening}${next}+${END}${AT_END}`, 'gu');
+  return { telling: listOf(`1[a-h]?${next}`), any: listOf(NUMBER) };
+});
+
+/** A page that has "1/3/7" or "1 3 7" joins its other codes so too, where another would mean sizes. */
+export const ownListsAmong = (texts) =>
+  JOINED_LISTS.filter(({ telling }) => texts.some((text) => text.search(telling) >= 0)).map(
+    ({ any }) => any,
+  );
 
 /**
  * The marks in a list, in capitals and without their sub-codes. "1.3" may be a sub-code too, but

@@ -88,9 +88,13 @@ export function markReader(onPage, { meanings: legend, hasIcons }, lang, vocabul
   const figures = onPage.flatMap((piece) => piece.figures);
   const isMark = markTest(figures, legend, lang);
   const coded = (mark, language) => vocabulary.allergensCoded(mark, language);
+  // "A7" is allergen 7, except where A is gluten.
+  const isALabel = !legend.has('A') && !['en', 'de'].includes(lang ?? 'en');
+  const marksOf = (lists) =>
+    lists.flatMap(({ text }) => marksIn(isALabel ? text.replace(/\bA(?=\d)/g, '') : text));
   const codes = figures
     .filter(isMark)
-    .map(({ text }) => marksIn(text).filter((mark) => !isClaim(mark)));
+    .map((list) => marksOf([list]).filter((mark) => !isClaim(mark)));
   const languages = codeLanguages(codes, legend, lang ?? 'en', coded);
 
   const lettersInUse = [...new Set([...legend.keys(), ...codes.flat()])].filter(
@@ -133,7 +137,6 @@ export function markReader(onPage, { meanings: legend, hasIcons }, lang, vocabul
       .flatMap((piece) => [piece, ...lineOf(piece).filter(({ entry }) => !entry)])
       .flatMap(({ words }) => smudgedMarks(words.at(-1)));
     const lists = pieces.flatMap((piece) => piece.figures).filter(isMark);
-    const marksOf = (some) => some.flatMap(({ text }) => marksIn(text));
     const printed = [...new Set([...marksOf(lists), ...smudged])].flatMap((mark) => {
       const { allergens, mayContain = false } = meaningOf(mark);
       const distinct = new Map(

@@ -21,7 +21,7 @@ const ONE_SQUARE = new RegExp(`^[${SQUARES}]$`, 'u');
 const HAS_WORD = new RegExp(String.raw`\p{L}\P{L}*\p{L}|(?=\p{L})[${SQUARES}]`, 'u');
 const IDEOGRAPH_PAIR = new RegExp(`[${IDEOGRAPHS}]{2}`, 'u');
 const LEAD =
-  /^[^\p{L}\d(\p{Sc}+]*(?:(?:No\.? ?|#)?\p{Lu}{0,2}\d{1,3}[a-z]? ?(?:[.·):、]|,(?= \p{Lu})|[-–](?= |\p{L}{5}))(?!\d|\.)|#\d+|\p{Lu}{1,2}-?\d{1,3} |[A-Z][.)] |0 )? ?(?=.*\p{L})/u;
+  /^(?!\[\w{1,2}[\],])[^\p{L}\d(\p{Sc}+]*(?:(?:No\.? ?|#)?\p{Lu}{0,2}\d{1,3}[a-z]? ?(?:[.·):、]|,(?= \p{Lu})|[-–](?= |\p{L}{5}))(?!\d|\.)|#\d+|\p{Lu}{1,2}-?\d{1,3} |[A-Z][.)] |0 )? ?(?=.*\p{L})/u;
 const PUNCTUATION_CUT = new RegExp(
   String.raw`(?=\()|(?<=\)|:(?!\d))|(?= [-–—~|•·/□] ?|[-–—] |[–—|□])|(?<=[${IDEOGRAPHS}]{2}) (?=[${IDEOGRAPHS}]{2})`,
   'gu',

@@ -55,6 +55,7 @@ for (const [lang, tail, legend, codes] of [
   ['cs', ' (1-3-7)', '', 'dairy egg gluten'],
   ['cs', ' 1-3-7', '', 'dairy egg gluten'],
   ['cs', ' Alergeny: 3-7', '', 'dairy egg'],
+  ['cs', ' A1, A3, A11', '', 'egg gluten sesame'],
   ['cs', ' 1a,9,10', '', 'celery gluten mustard'],
   ['cs', ' A: 1,7', '', 'dairy gluten'],
   ['cs', ' (7)', '', 'dairy'],
@@ -202,4 +203,28 @@ test('numbered dishes without spaces are no legend', () => {
     'かに玉丼',
   ];
   assert.deepEqual(fields(names.map((name, i) => `${i + 1}. ${name}`).join('\n'), 'name'), names);
+});
+
+for (const joiner of ['-', '/', ' ', '|']) {
+  test(`two numbers joined by "${joiner}" are codes only on a page that lists codes so`, () => {
+    const codesBeside = (other) =>
+      read(
+        column(
+          `# Hlavní jídla\nHovězí guláš 3${joiner}7 @ 185 Kč\nSmažený sýr ${other} @ 165 Kč\nKuřecí řízek @ 175 Kč`,
+          { width: 900 },
+        ),
+      ).items[0].printed.map(({ code }) => code);
+    assert.deepEqual(codesBeside([1, 3, 7].join(joiner)), ['egg', 'dairy']);
+    assert.deepEqual(codesBeside(''), []);
+  });
+}
+
+test('marks in square brackets count on a line of their own', () => {
+  const { items } = read(
+    column('# Mains\nGrilled Chicken @ 12.50\n> [D][E]\nTomato Soup @ 6.50\nApple Pie @ 5.50'),
+  );
+  assert.deepEqual(
+    items[0].printed.map(({ code }) => code),
+    ['dairy', 'egg'],
+  );
 });
