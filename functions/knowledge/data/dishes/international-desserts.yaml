@@ -97,7 +97,7 @@ dishes:
     defining: dark chocolate 21
     usual: sugar 26, butter 18, egg 15, wheat flour 13
     occasional: walnut, pecan, peanut
-    names: { en: chocolate brownie | fudge brownie, ru: брауни, uk: брауні, bg: брауни, el: μπράουνι | μπράουνις, ar: براوني | براونيز, he: בראוניז | בראוני, hi: ब्राउनी, th: บราวนี่, id: brownies | bronis | brownis, zh: 布朗尼, ja: ブラウニー, ko: 브라우니, tr: brovni | browni }
+    names: { en: chocolate brownie | fudge brownie, ru: брауни, uk: брауні, bg: брауни, el: μπράουνι | μπράουνις, ar: براوني | براونيز, he: בראוניז | בראוני | בראוניס, hi: ब्राउनी, th: บราวนี่, id: brownies | bronis | brownis, zh: 布朗尼, ja: ブラウニー, ko: 브라우니, tr: brovni | browni }
 
   sundae:
     course: dessert
@@ -133,7 +133,7 @@ dishes:
     course: dessert
     usual: juice 60, sugar 10, water 15
     occasional: milk
-    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin | dindim | skimo, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo | es kul kul, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון, ru: фруктовый лёд, uk: фруктовий лід, hi: चुस्की | बर्फ का गोला | बर्फ गोला, ar: اسكيمو | مصاصة مثلجة }
+    names: { en: popsicle | ice lolly | calippo | paleta | freeze pop, es: paleta helada | polo helado, it: ghiacciolo, pt: picolé | chup chup | sacolé | dindin | dindim | skimo, nl: waterijsje | raket | raketje | festini, zh: 冰棒 | 冰棍 | 雪条, vi: kem que, id: es lilin | es mambo | es kul kul, fr: eskimo | esquimau, he: ארטיק | קרטיב | שלגון | קרחון, ru: фруктовый лёд, uk: фруктовий лід, hi: चुस्की | बर्फ का गोला | बर्फ गोला, ar: اسكيمو | مصاصة مثلجة }
 
   fruit salad:
     course: dessert
@@ -298,7 +298,7 @@ dishes:
     defining: wheat flour 22, butter 13
     usual: cream cheese 12, sugar 10, walnut 7, egg 3
     occasional: chocolate
-    names: { he: רוגלך }
+    names: { he: רוגלך | רוגעלך }
 
   cream horn:
     course: dessert

@@ -6,7 +6,7 @@ dishes:
     generic: true
     usual: fruit 170, banana 60, apple juice 110, yogurt 60, sugar 10
     occasional: milk, honey
-    names: { es: licuado, it: frullato, pt: vitamina, pl: koktajl owocowy, ru: смузи, uk: смузі, bg: смути, el: σμούθι, ar: سموذي | سموثي, he: סמודי | סמוזי | שייק פירות, hi: स्मूदी, th: สมูทตี้ | สมูตตี้ | สมูธตี้ | สมูตี้, ms: smoothie, zh: 思慕雪 | 果昔, ja: スムージー, ko: 스무디, en: nice cream, tr: smuti }
+    names: { es: licuado, it: frullato, pt: vitamina, pl: koktajl owocowy, ru: смузи, uk: смузі, bg: смути, el: σμούθι, ar: سموذي | سموثي, he: סמודי | סמוזי | שייק פירות | סמוזיס, hi: स्मूदी, th: สมูทตี้ | สมูตตี้ | สมูธตี้ | สมูตี้, ms: smoothie, zh: 思慕雪 | 果昔, ja: スムージー, ko: 스무디, en: nice cream, tr: smuti }
 
   green smoothie:
     course: drink

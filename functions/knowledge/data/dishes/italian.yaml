@@ -688,7 +688,7 @@ dishes:
     defining: arborio rice 260
     usual: vegetable stock 70, butter 24, parmesan 24, onion 18, white wine 22, salt 1.5
     occasional: chicken stock, cream
-    names: { it: risotti, pt: risoto, cs: rizoto, ru: ризотто, uk: різото, bg: ризото, el: ριζότο, ar: ريزوتو, he: ריזוטו, hi: रिसोट्टो, th: ริซอตโต้, zh: 意式烩饭 | 炖饭, ja: リゾット, ko: 리조또 | 리소토, de: dinkelrisotto, tr: rizotto }
+    names: { it: risotti, pt: risoto, cs: rizoto, ru: ризотто, uk: різото, bg: ризото, el: ριζότο, ar: ريزوتو, he: ריזוטו | ריזוטי, hi: रिसोट्टो, th: ริซอตโต้, zh: 意式烩饭 | 炖饭, ja: リゾット, ko: 리조또 | 리소토, de: dinkelrisotto, tr: rizotto }
 
   risotto alla milanese:
     like: risotto

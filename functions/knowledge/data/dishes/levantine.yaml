@@ -266,7 +266,7 @@ dishes:
     defining: zucchini 200, rice 85
     usual: ground lamb 65, tomato 100, ghee 8, baharat 1, salt 2.4
     occasional: yogurt, pine nut
-    names: { en: mahshi, ar: كوسا محشي | محشي | محاشي | شيخ المحشي | أبلمة | مخشي, he: ממולאים }
+    names: { en: mahshi, ar: كوسا محشي | محشي | محاشي | شيخ المحشي | أبلمة | مخشي, he: ממולאים | מחשי }
   bamia:
     course: main
     method: stewed

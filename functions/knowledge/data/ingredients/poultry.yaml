@@ -92,7 +92,7 @@ turkey:
   usda: 171479
   per100g: { kcal: 189, protein: 28.6, carb: 0.1, fat: 7.4, fibre: 0, sugar: 0, sodium: 103 }
   serving: 120
-  names: { en: turkey breast | turkey leg | turkey meat | turkey thigh | gobbler | trky | tom turkey, es: pavo | guajolote, fr: dinde | dindonneau, it: tacchino | fesa, de: pute | puten | truthahn | puter | truten, pt: peru, nl: kalkoen, sv: kalkon, pl: indyk | indyczy, cs: krůta | krůtí | krocan, ru: индейка | индюшиный | индюшатина, uk: індичка | індик | індичатина, bg: пуешко | пуйка, el: γαλοπούλα, tr: hindi | hindi eti, ar: ديك رومي | حبش | تركي, he: הודו, hi: टर्की, th: ไก่งวง, vi: gà tây, id: kalkun, ms: ayam belanda, zh: 火鸡, ja: 七面鳥 | ターキー, ko: 칠면조 | 터키 }
+  names: { en: turkey breast | turkey leg | turkey meat | turkey thigh | gobbler | trky | tom turkey, es: pavo | guajolote, fr: dinde | dindonneau, it: tacchino | fesa, de: pute | puten | truthahn | puter | truten, pt: peru, nl: kalkoen, sv: kalkon, pl: indyk | indyczy, cs: krůta | krůtí | krocan, ru: индейка | индюшиный | индюшатина, uk: індичка | індик | індичатина, bg: пуешко | пуйка, el: γαλοπούλα, tr: hindi | hindi eti, ar: ديك رومي | حبش | تركي, he: הודו | גרון הודו | גרונות, hi: टर्की, th: ไก่งวง, vi: gà tây, id: kalkun, ms: ayam belanda, zh: 火鸡, ja: 七面鳥 | ターキー, ko: 칠면조 | 터키 }
 
 ground turkey:
   is: turkey

@@ -391,7 +391,7 @@ streusel:
   defining: wheat flour 44, butter 27, sugar 28
   usual: salt 0.3
   occasional: oats, almond, pecan
-  names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים | קרמבל | פירורי עוגיות | שטרויזל חמאה, sv: smul | smulor, bg: крамбъл, ru: штрейзель, uk: крамбл | штрейзель, el: κραμπλ, ar: كرامبل, ko: 슈트로이젤, ja: シュトロイゼル, zh: 酥粒, tr: kırıntı | kıtır hamur }
+  names: { en: crumble topping | crumb topping | oat crumble | cookie crumble | chocolate soil | cocoa soil | chocolate crumble | shortbread crumble | shortbread crumb | milk crumb | brown butter crumble | graham crumble | cocoa crumble | chocolate crumb, pl: kruszonka, cs: drobenka, de: streuseln, he: קראמבל | שטרויזל | פירורים | קרמבל | פירורי עוגיות | שטרויזל חמאה | קראמבלס, sv: smul | smulor, bg: крамбъл, ru: штрейзель, uk: крамбл | штрейзель, el: κραμπλ, ar: كرامبل, ko: 슈트로이젤, ja: シュトロイゼル, zh: 酥粒, tr: kırıntı | kıtır hamur }
 
 stuffing:
   role: starch
