@@ -90,7 +90,7 @@ dishes:
     course: main
     defining: buttermilk biscuit 125, country gravy 170
     pieces: 2
-    names: { en: biscuit and gravy | biscuits & gravy | sausage gravy and biscuits | gravy biscuit | gravy and biscuit }
+    names: { en: biscuit and gravy | biscuits & gravy | sausage gravy and biscuits | gravy biscuit | gravy and biscuit | biscuits and sausage gravy | biscuits and country gravy }
 
   french toast:
     course: main

@@ -142,7 +142,7 @@ dishes:
     defining: spinach 60, artichoke 55, cream cheese 65
     usual: parmesan 20, sour cream 35, mozzarella 25, tortilla chips 115, bechamel 50, salt 0.6
     occasional: mayonnaise, soybean oil
-    names: { en: spinach and artichoke dip | spinach dip | artichoke dip | spin dip | spinach queso | spinach cheese dip | artichoke spinach dip | artichoke and spinach dip | spinach queso dip }
+    names: { en: spinach and artichoke dip | spinach dip | artichoke dip | spin dip | spinach queso | spinach cheese dip | artichoke spinach dip | artichoke and spinach dip | spinach queso dip | spinach and cheese dip }
 
   buffalo chicken dip:
     course: starter

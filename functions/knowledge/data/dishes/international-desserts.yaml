@@ -127,7 +127,7 @@ dishes:
     defining: yogurt 140
     usual: sugar 26, milk 20
     occasional: almond, peanut
-    names: { en: froyo, es: yogur helado, fr: yaourt glacé, ja: フローズンヨーグルト, he: פרוזן יוגורט | יוגורט קפוא, ar: فروزن يوجرت, ru: замороженный йогурт, el: παγωμένο γιαούρτι, pl: mrożony jogurt, cs: mražený jogurt }
+    names: { en: froyo | frozen yoghurt, es: yogur helado, fr: yaourt glacé, ja: フローズンヨーグルト, he: פרוזן יוגורט | יוגורט קפוא, ar: فروزن يوجرت, ru: замороженный йогурт, el: παγωμένο γιαούρτι, pl: mrożony jogurt, cs: mražený jogurt }
 
   ice pop:
     course: dessert
@@ -139,7 +139,7 @@ dishes:
     course: dessert
     method: raw
     usual: melon 60, pineapple 40, grape 30, strawberry 30, apple 30
-    names: { en: fruit cup | fresh fruit bowl | fruit plate | fruit platter | fruit pot | fruit cocktail | fresh fruit salad | fruit bowl | fruit medley | fruit bag | melon medley, es: macedonia | ensalada de frutas | cóctel de frutas, fr: salade de fruits, it: macedonia, de: obstsalat | fruchtsalat, pt: salada de frutas, nl: fruitsalade, sv: fruktsallad, pl: sałatka owocowa, cs: ovocný salát, ru: фруктовый салат | фруктовая тарелка, bg: плодова салата, el: φρουτοσαλάτα, tr: meyve tabağı | meyve salatası, ar: سلطة فواكه | فروت سلاط, he: סלט פירות | פלטת פירות, zh: 水果拼盘 | 果盘, hi: फ्रूट सलाद | फ्रूट चाट, th: ฟรุตสลัด, ja: フルーツポンチ, uk: фруктовий салат }
+    names: { en: fruit cup | fresh fruit bowl | fruit plate | fruit platter | fruit pot | fruit cocktail | fresh fruit salad | fruit bowl | fruit medley | fruit bag | melon medley | bowl of fruit | bowl of fresh fruit | cup of fruit, es: macedonia | ensalada de frutas | cóctel de frutas, fr: salade de fruits, it: macedonia, de: obstsalat | fruchtsalat, pt: salada de frutas, nl: fruitsalade, sv: fruktsallad, pl: sałatka owocowa, cs: ovocný salát, ru: фруктовый салат | фруктовая тарелка, bg: плодова салата, el: φρουτοσαλάτα, tr: meyve tabağı | meyve salatası, ar: سلطة فواكه | فروت سلاط, he: סלט פירות | פלטת פירות, zh: 水果拼盘 | 果盘, hi: फ्रूट सलाद | फ्रूट चाट, th: ฟรุตสลัด, ja: フルーツポンチ, uk: фруктовий салат }
 
   fruit jelly:
     course: dessert
