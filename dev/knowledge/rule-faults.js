@@ -60,7 +60,7 @@ function foodsReferredTo(
         portions.deli.dishes,
         portions.deli.except,
         portions.neverEmpty,
-        portions.assembled.dishes,
+        portions.wholeBirds,
       ],
     },
     claims: {

@@ -53,7 +53,22 @@ describe('portions', () => {
     ['Beef stew, 1/2 cup', 'Beef stew, 1 cup', 0.45, 0.55],
     ['Coleslaw, family', 'Coleslaw', 2.5, 3.5],
     ['Family recipe coleslaw', 'Coleslaw', 0.9, 1.2],
-    ['Sides (large) > Coleslaw', 'Sides > Coleslaw', 1.4, 1.6],
+    ['Sides (large) > Onion rings', 'Sides > Onion rings', 1.4, 1.6],
+    ['Sides > Coleslaw, large', 'Sides > Coleslaw', 1.9, 2.1],
+    ['Tomato soup, bowl', 'Tomato soup, cup', 1.6, 2],
+    ['Soups > Harbour chili, 8 oz', 'Soups > Chili, 8 oz', 0.85, 1.15],
+    ['Flour tortilla, 12 inch', 'Flour tortilla, 6 inch', 3.5, 4.5],
+    ['Boiled egg', 'Boiled eggs', 0.35, 0.55],
+    ['Egg roll', 'Egg rolls', 0.4, 0.55],
+    ['Hash browns, 8 pieces', 'Hash browns', 1, 2.5],
+    ['Tandoori chicken (half)', 'Tandoori chicken', 0.95, 1.2],
+    ['Seafood boil :: Pots & Buckets', 'Seafood boil', 1, 1],
+    ['Subs > Junior turkey', 'Subs > Turkey', 0.5, 0.6],
+    ['Small plates > Fried calamari', 'Starters > Fried calamari', 0.7, 0.8],
+    ['Starters > Fried scallops :: Add to any steak', 'Starters > Fried scallops', 0.4, 0.6],
+    ['Grab & go > Tuna sandwich', 'Tuna sandwich', 0.7, 0.8],
+    ['Sandwiches > Xyzzy :: ham, tomato, onion on a hoagie', 'Ham hoagie', 0.6, 1.1],
+    ['Cheeseburger with a hot dog', 'Cheeseburger', 1.3, 2],
     ['Pizza by the slice > Pepperoni', 'Pizza > Pepperoni', 0.2, 0.4],
     ['Personal pepperoni pizza', 'Pepperoni pizza', 0.6, 0.8],
     ['Turkey sub, footlong', 'Turkey sub, 6 inch', 1.8, 2.2],
@@ -75,7 +90,8 @@ describe('portions', () => {
     ['Cheddar slice', 'Cheddar, 2 slices', 0.45, 0.55],
     ['Kids > Junior cheeseburger', 'Junior cheeseburger', 1, 1],
     ['Add-ons > Grilled chicken', 'Grilled chicken', 0.4, 0.6],
-    ['Add shrimp skewer', 'Shrimp skewer', 0.4, 0.6],
+    ['Add shrimp skewers', 'Shrimp skewers', 0.4, 0.6],
+    ['Macaron', 'Macarons', 0.25, 0.4],
     ['Grilled salmon :: Toppings: lemon, dill', 'Grilled salmon', 1, 1.1],
     ['Fajitas w/o toppings > Chicken fajitas', 'Chicken fajitas', 0.7, 1],
     ['Turkey sandwich :: with choice of side', 'Turkey sandwich', 1.15, 1.35],
@@ -118,6 +134,9 @@ describe('a line that leaves its portion open', () => {
     ['Starters > Grilled shrimp', 150, 400],
     ['Garlic delight', 250, 500],
     ['Feta', 80, 160],
+    ['Sides > Gravy', 40, 130],
+    ['Sides > Dill pickle', 1, 30],
+    ['Starters > Xyzzy sashimi', 100, 300],
     ['Starters > Olives', 50, 250],
     ['Starters > Xyzzy sampler', 900, 1800],
     ['Starters & Sides > Turkey bacon', 60, 200],
@@ -131,6 +150,10 @@ describe('a line that leaves its portion open', () => {
 
   it('gives a sandwich that names no filling the protein of one', () => {
     assert.ok(factsOf('Sandwiches > Xyzzy').proteinG >= 20);
+  });
+
+  it('makes up a main with sides rather than with more meat', () => {
+    assert.ok(factsOf('Mains > Lemon herb shrimp').carbG >= 10);
   });
 
   it('gives a wrap the filling of the sandwich that it is named for', () => {

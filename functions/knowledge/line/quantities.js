@@ -12,10 +12,10 @@ const MOST_PIECES_BEFORE_A_NAME = 24;
 /** A sixth or an eighth is a slice of something whole, not a part of one portion. */
 const GREATEST_SLICE = 1 / 5;
 
-const SIZE_FIELDS = ['main', 'ofPiece', 'servings', 'withSides', 'richness'];
+const SIZE_FIELDS = ['main', 'ofPiece', 'servings', 'withSides', 'richness', 'halved'];
 
 const numberOf = (term) => term?.number ?? term?.meaning?.number;
-const isPlural = ({ lang, text }) => lang !== 'en' || /(?:s|shrimp)$/.test(text);
+const mayBePlural = ({ lang, text }) => lang !== 'en' || /(?:s|shrimp)$/.test(text);
 const isSlice = ({ meaning, text }) => meaning?.key === 'slices' || text?.endsWith(' slice');
 const isSize = (term) => term.meaning?.kind === 'size';
 const isUnit = (meaning) => meaning?.kind === 'unit' || (meaning?.kind === 'size' && meaning.grams);
@@ -44,7 +44,7 @@ function bareCount(phrase, at, opensName) {
   const last = terms.findLast(({ meaning }) => isFood(meaning) || meaning?.piece);
   if (mentions.length === 0 || terms.indexOf(last) < at) return undefined;
   const mayNumberTheMenu = opensName && at === 0 && terms[0].number;
-  if (!isPlural(last)) return count === 1 && !mayNumberTheMenu ? count : undefined;
+  if (!mayBePlural(last)) return count === 1 && !mayNumberTheMenu ? count : undefined;
   const unlikely = last.lang !== 'en' || count > MOST_PIECES_BEFORE_A_NAME;
   return mayNumberTheMenu && unlikely ? undefined : count;
 }
@@ -67,7 +67,7 @@ function readSize(size, { terms, mentions }, at, whole) {
   for (const field of SIZE_FIELDS) whole[field] ??= size[field];
   // "Half chicken" and "large shrimp" measure the animal, not the portion.
   const ofTheAnimal = isFood(next) && next.kind === 'ingredient' && next.role === 'protein';
-  if (!ofTheAnimal || mentions.length > 1) whole.portion ??= portion;
+  if (!ofTheAnimal || size.sectionWide || mentions.length > 1) whole.portion ??= portion;
 }
 
 function readPhrase(phrase, whole, { name, description }) {
@@ -75,7 +75,9 @@ function readPhrase(phrase, whole, { name, description }) {
   const { terms, mentions, field, governor } = phrase;
   const near = mentions.length > 0 ? phrase : whole;
   const standsApart =
-    [description[0], description.at(-1)].includes(phrase) && terms.every(isMeasure);
+    [description[0], description.at(-1)].includes(phrase) &&
+    phrase.link !== 'and' &&
+    terms.every(isMeasure);
   const aboutTheDish =
     field === 'name' ? !governor || mentions.length === 0 : standsApart && !governor;
   terms.forEach((term, at) => {

@@ -29,10 +29,6 @@ soupGarnish: 100
 garnishShare: { name: 1.1, description: 0.7 }
 # Beside a dish, these only say what its bread or pasta is made of.
 grains: [grain, wheat, wheat flour]
-# These are made of whatever a line lists. Beside so many foods, their own keep this share.
-assembled: { dishes: [breakfast plate, platter, snack box, skillet, bowl], listed: 4, share: 0.4 }
-# A sauce that a main is named for is at least this share of its usual serving.
-namedSauce: 0.6
 
 # A dish's size when a menu serves it as another course.
 servedAs:
@@ -79,10 +75,10 @@ usualKcal:
     yogurt: 250
     fish: 540
     shellfish: 540
-  starter: { any: 800, platter: 1500, sampler: 1700, blossom: 1700, skins: 1200, dip: 950, nachos: 1500, fries: 1100, quesadilla: 1000, sliders: 900, salad: 300, bread: 450, potato: 800, vegetable: 500, edamame: 230, olive: 180, nut: 280, fish: 500, oyster: 200 }
+  starter: { any: 800, platter: 1500, sampler: 1700, blossom: 1700, skins: 1200, dip: 950, nachos: 1500, fries: 1100, quesadilla: 1000, sliders: 900, salad: 300, bread: 450, potato: 800, vegetable: 500, edamame: 230, sushi: 350, sashimi: 200, nigiri: 150, ceviche: 330, tartare: 400, yakitori: 280, skewer: 400, dumpling: 480, gyoza: 380, spring roll: 400, olive: 180, nut: 280, fish: 500, oyster: 200 }
   side: { any: 230, potato: 220, corn: 160, chips: 250, vegetable: 100, legume: 150, chow mein: 400, cheese curds: 500, tots: 380, fries: 480, onion rings: 420, baked potato: 350, macaroni and cheese: 330, pasta: 350, fried rice: 400 }
   soup: { any: 330, chili con carne: 400 }
-  salad: { any: 540 }
+  salad: { any: 540, garden salad: 200 }
   dessert:
     { any: 720, cake: 680, cheesecake: 800, pie: 500, cookie: 360, skillet cookie: 950, brownie sundae: 950, doughnut: 320, muffin: 460, pastry: 360, bar: 350, cone: 280, sundae: 520, empanada: 300, ice cream: 300, sorbet: 220, parfait: 250, fruit: 120 }
   snack: { any: 300 }
@@ -95,27 +91,41 @@ outsideEnglish: 0.8
 pull:
   recipe: { by: 0.25, atMost: 1.1 } # a dish that we know
   family: { by: 0.5, atMost: 1.4 } # "sandwich", filled in by the line
-  headed: { by: 0.5, atMost: 1.4 } # no dish, but a title such as "Mains"
-  untold: { by: 0.7, atMost: 1.3, from: 0.6 } # words that we do not know, or only a flavour
+  headed: { by: 0.5, atMost: 1.1, from: 0.4 } # no dish, but a title such as "Mains"
+  untold: { by: 0.7, atMost: 1.15, from: 0.9 } # words that we do not know, or only a flavour
   side: { by: 0.5, atMost: 1.2 } # two foods on one side plate are not two servings
   plain: { by: 0, atMost: 1 } # only foods
 # A dish with nothing else in its name is a menu's plainest of that kind.
 bareName: { any: 0.9, biscuit: 1, burger: 0.75, double cheeseburger: 0.85 }
 # With egg in them, or for breakfast, these are smaller.
 atBreakfast: { sandwich: 0.85, wrap: 0.75, burrito: 0.7 }
-# Under these titles a main is one part of a meal, and is so many `times` its own portion.
-component:
-  times: 0.5
-  titles: [add on, add ons, add protein, toppers, toppings, proteins, fillings, components, enhancements, create your own, build your own, buffet]
-# Where it comes with a side, or under these titles, a main in bread is larger than at a counter.
-tableService:
-  times: 1.25
-  titles: [handhelds, gourmet burgers, signature burgers, craft burgers, handcrafted burgers]
-# Under these titles, a slice is smaller than a plated dessert.
-counterSweets:
-  times: 0.7
-  of: [cake, cheesecake, pie]
-  titles: [sweets, sides, shakes, snacks, pastries, grab and go]
+# Under some `titles`, a `kind` of plate is so many `times` its usual portion. A kind is a course, a
+# main that is `handheld` or `plated`, or a `slice` of cake or pie. The first that fits holds.
+settings:
+  component: # one part of a meal; also "Add chicken"
+    kind: plated
+    times: 0.5
+    titles: &added [add on, add ons, add protein, add to, additions, toppers, toppings, proteins, fillings, components, enhancements, create your own, build your own, buffet]
+  tableService: # also whatever comes with a side
+    kind: handheld
+    times: 1.25
+    titles: [handhelds, gourmet burgers, signature burgers, craft burgers, handcrafted burgers]
+  counterFood:
+    kind: handheld
+    times: 0.75
+    titles: [snacks, roller grill, grab and go, grab & go, cold case, hot case]
+  smallPlates:
+    kind: starter
+    times: 0.75
+    titles: [small plates, small bites, tapas, snacks, happy hour, nibbles]
+  addedStarter:
+    kind: starter
+    times: 0.5
+    titles: *added
+  counterSweets:
+    kind: slice
+    times: 0.7
+    titles: [sweets, sides, shakes, snacks, pastries, grab and go]
 # These have a filling of so much energy when the line names none.
 neverEmpty: [sandwich, sub sandwich, toasted sandwich, melt, wrap, bowl, skillet, omelette]
 fillingKcal: 200
@@ -131,15 +141,23 @@ sidesKcal: 250
 
 # These recipes are a child's portion as they stand.
 childSized: [junior burger, peanut butter and jelly sandwich, corn dog, fish fingers]
+# The portions in a large tub of a side, and in a bowl of soup.
+vessels: { tub: 2, bowl: 1.2 }
 # Menus give the raw weight of meat.
 cookedShare: 0.72
 # The meat on one bird.
 wholeChicken: 600
+# These are sold by the bird, so half of one is no less than the recipe.
+wholeBirds: [roast chicken, tandoori chicken, peking duck, crispy aromatic duck, gai yang]
 # The sizes that a recipe stands for: one person's pizza, and a long sandwich.
 roundInches: 11
 longInches: { any: 8, breakfast sandwich: 6, hot dog: 6 }
 # A pizza grows by this power of its width: less than its area, since small ones are thicker.
 roundGrowth: 1.5
+# A bread that is listed by itself, and the power of its inches by which it grows.
+breadSizes:
+  tortilla: { grams: 70, inches: 10, growth: 2 }
+  bread: { grams: 75, inches: 6, growth: 1 }
 # One slice of a pizza of this size.
 slice: { grams: 105, ofInches: 13 }
 
@@ -148,15 +166,17 @@ scoop: { grams: 105, kcal: 250, flavouring: 15, beside: 80 }
 
 # One piece, for counts ("6 wings", "3 eggs").
 pieces:
-  { chicken: 90, chicken breast: 150, chicken wing: 35, chicken leg: 62, chicken thigh: 88, fish: 100, shrimp: 17, oyster: 20, scallop: 28, mussel: 8, clam: 8, snail: 6, quail egg: 10, egg white: 35, egg: 50, bacon: 8, back bacon: 30, cured meat: 25, cheese: 22, sausage: 32, italian sausage: 75, bratwurst: 85, british sausage: 55, lamb chop: 70, pork chop: 140, pork ribs: 45, flour tortilla: 40, corn tortilla: 26, bread: 35, toast: 35, ice cream: 105 }
+  { chicken: 90, chicken breast: 150, chicken wing: 35, chicken leg: 62, chicken thigh: 88, fish: 100, shrimp: 17, oyster: 20, scallop: 28, mussel: 8, clam: 8, snail: 6, quail egg: 10, egg white: 35, egg: 50, bacon: 9, back bacon: 30, ham: 45, cured meat: 25, cheese: 22, sausage: 32, italian sausage: 75, bratwurst: 85, british sausage: 55, lamb chop: 70, pork chop: 140, pork ribs: 45, flour tortilla: 40, corn tortilla: 26, bread: 35, toast: 35, ice cream: 105 }
 # A main of few cuts or tacos has larger ones: it shrinks only by this power of their number.
 fewCuts: 0.8
 # Where we do not know the pieces, more than the usual number are mostly smaller ones.
 unknownPieces: { usual: 5, growth: 0.35 }
+# From so many pieces on, those of a side weigh this at most, and minis less.
+manyPieces: { from: 5, most: 40 }
 # A dish heavier than this is a whole portion, however many pieces it is said to have.
 largestPiece: 130
 # In the singular, these are one piece, as is any dish whose key is a plural.
-soldSingly: [taco, fried chicken wings, buffalo wings, boneless wings, chicken wing, chicken leg, chicken thigh]
+soldSingly: [taco, skewer, egg roll, macaron, madeleine, fried chicken wings, buffalo wings, boneless wings, chicken wing, chicken leg, chicken thigh]
 # A starter of lighter pieces than this is a plate of them, even in the singular: "pork potsticker".
 morsel: 45
 # Each line under the title of these is one piece.

@@ -163,7 +163,7 @@ size:
   smaller: { portion: 0.7, sectionWide: true, unsaid: true } # seniors', lunch-sized and value menus
   individual: { portion: 0.72 }
   cup: { portion: 0.7, grams: 200, volume: true, english: cup of }
-  half: { portion: 0.55, times: 0.5, fraction: true, english: half portion of }
+  half: { portion: 0.55, times: 0.5, fraction: true, halved: true, english: half portion of }
   quarter: { portion: 0.3, times: 0.25, fraction: true }
   regular: { richness: 0.9, unsaid: true } # there is a larger one
   medium: { richness: 1.1, unsaid: true } # the middle of three

@@ -451,7 +451,7 @@ words:
   cup: cup cups
   half: half half-portion half-order
   quarter: quarter
-  regular: regular reg
+  regular: regular reg plain
   medium: medium med
   large: large lg lrg king-size bada
   giant: giant extra-large xl xxl mega x-large
@@ -467,7 +467,7 @@ words:
   triple: triple trpl
   light: >-
     light lighter lite skinny thin slim fit guiltless guilt-free low-fat low-carb low-calorie
-    low-cal reduced-fat fat-free naked plain bunless crustless lettuce-wrapped lettuce-bun
+    low-cal reduced-fat fat-free naked bunless crustless lettuce-wrapped lettuce-bun
     lighter-side better-for-you
   hearty: >-
     big bigger ultimate deluxe monster colossal mammoth mighty stacked lovers lover the-works hungry

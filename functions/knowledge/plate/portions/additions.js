@@ -1,5 +1,5 @@
 import { isA } from '../../catalog/catalog.js';
-import { areKin, gramsOf, isDish, isFlesh, roleOf } from '../../catalog/kinship.js';
+import { gramsOf, isDish, isFlesh, roleOf } from '../../catalog/kinship.js';
 import { isBeside, proteinOf, scale, unweigh } from './weights.js';
 
 /** A cookie takes less of a food than a salad does, and what a name boasts of is not skimped. */
@@ -25,15 +25,6 @@ function fitToRoom(additions, base, { room, leastRoom }) {
   }
 }
 
-/** Ranch in a sandwich's name is more than the smear of mayonnaise that it replaces. */
-function fitSauces({ parts, additions, dish }, { namedSauce }) {
-  if (dish?.course !== 'main') return;
-  for (const part of parts.filter((one) => one.grams > 0 && !additions.includes(one))) {
-    if (part.mention?.phrase.field === 'name' && part.food.role === 'sauce')
-      part.grams = Math.max(part.grams, part.food.serving * namedSauce);
-  }
-}
-
 /** The ribs of "sirloin & ribs" are no topping. */
 function secondMainOf({ additions, ownCourse, course, subject }, base) {
   const isOfMeat =
@@ -45,15 +36,6 @@ function secondMainOf({ additions, ownCourse, course, subject }, base) {
     (phrase.link ?? (phrase !== subject?.phrase && subject?.phrase.link)) === 'and' &&
     !phrase.governor;
   return isOfMeat ? additions.find(isPaired) : undefined;
-}
-
-/** A breakfast that lists its eggs, sausage, beans and toast has little else. */
-function yieldToList({ dish, parts, additions, namedFoods }, { dishes, listed, share }) {
-  const isListed = namedFoods.length > listed && additions.filter(({ grams }) => grams).length > 1;
-  if (!dishes.includes(dish?.key) || !isListed) return;
-  const isUnlisted = ({ food, origin }) =>
-    origin === 'recipe' && food && !namedFoods.some((named) => areKin(named, food));
-  scale(parts.filter(isUnlisted), share);
 }
 
 /** "With ice cream" is a scoop of it. */
@@ -83,7 +65,6 @@ function isOnlyAWord({ food, mention: { phrase } }, { dish }, { grains }) {
 /** Sizes the foods that a line adds to its dish. */
 export function fitAdditions(plate, rules) {
   const { parts, additions, dish, lead } = plate;
-  fitSauces(plate, rules);
   if (additions.length === 0) return;
   unweigh(additions.filter((part) => isOnlyAWord(part, plate, rules)));
   const base = parts.filter((part) => !additions.includes(part));
@@ -91,7 +72,6 @@ export function fitAdditions(plate, rules) {
   if (dish || lead?.kind === 'sauce') fitToDish(inside, base, rules);
   if (dish?.course === 'soup') fitIntoSoup(plate, rules);
   fitToRoom(additions, base, rules);
-  yieldToList(plate, rules.assembled);
   const scoop = additions.find((part) => isScoop(part, plate));
   if (scoop) scoop.grams = rules.scoop.beside;
   const second = secondMainOf(plate, base);

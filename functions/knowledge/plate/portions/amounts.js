@@ -1,7 +1,7 @@
 import { isA, isAnyOf } from '../../catalog/catalog.js';
 import { gramsOf } from '../../catalog/kinship.js';
 import { mentionsIn, termsIn } from '../../line/line.js';
-import { countsAgain, createPieces, cutOf, isPlural } from './pieces.js';
+import { countsAgain, createPieces, cutOf, isEnglishPlural } from './pieces.js';
 import {
   entryFor,
   isBeside,
@@ -28,10 +28,10 @@ const isIceCream = ({ food, grams }) => grams > 0 && food && isA(food, 'ice crea
 
 /** "Mini corn dogs" are more of them, not less food. */
 const isOrderOfMinis = ({ amounts, subject }) =>
-  amounts.ofPiece && subject?.phrase.field === 'name' && isPlural(subject.term);
+  amounts.ofPiece && subject?.phrase.field === 'name' && isEnglishPlural(subject.term);
 
 /** "Double-glazed ribs" are no more ribs than others. */
-function isStacked({ line, amounts }) {
+function multipliesMain({ line, amounts }) {
   if (!amounts.main) return false;
   const terms = termsIn(line.name);
   const next =
@@ -62,9 +62,11 @@ export function createAmounts(catalog, recipes, rules) {
     }
   }
 
-  /** A junior burger is no smaller for being on the children's menu. */
+  /** A junior burger is no smaller on the children's menu, and a roast chicken is half a bird already. */
   const isSmallAlready = ({ dish, amounts }) =>
-    dish && amounts.portion < 1 && !amounts.fraction && isAnyOf(dish, rules.childSized);
+    dish &&
+    amounts.portion < 1 &&
+    isAnyOf(dish, amounts.halved ? rules.wholeBirds : rules.childSized);
 
   /** What a line says of the amount of its own dish: { count, grams, inches, sliced }. */
   function amountOf(plate) {
@@ -81,7 +83,7 @@ export function createAmounts(catalog, recipes, rules) {
       count: naming?.count ?? amounts.count ?? again?.count ?? single,
       grams: naming?.grams ?? amounts.grams ?? measured?.grams,
       portion: isOrderOfMinis(plate) || isSmallAlready(plate) ? undefined : amounts.portion,
-      main: isStacked(plate) ? amounts.main : undefined,
+      main: multipliesMain(plate) ? amounts.main : undefined,
     };
   }
 
@@ -98,7 +100,11 @@ export function createAmounts(catalog, recipes, rules) {
     const isMeasured = grams || (inches && !(plate.dish?.pieces > 1));
     const portions = count && !isMeasured && portionsIn(plate, count);
     if (!portions || portions > MOST_PORTIONS) return false;
-    scale(ownParts(plate), portions * ofPiece);
+    const own = ownParts(plate);
+    scale(own, portions * ofPiece);
+    const { from, most } = rules.manyPieces;
+    if (count >= from && (ofPiece < 1 || plate.ownCourse === 'side'))
+      scale(own, Math.min(1, (count * most * ofPiece) / gramsOf(own)));
     return true;
   }
 
@@ -108,7 +114,7 @@ export function createAmounts(catalog, recipes, rules) {
     if (!main || !isAnyOf(main.food, rules.joints)) return false;
     const { mention, food } = main;
     if (!mention || mention !== mentionsIn(plate.line.name).at(-1)) return false;
-    if (mention.phrase.governor || (count === 1 && isPlural(mention.term))) return false;
+    if (mention.phrase.governor || (count === 1 && isEnglishPlural(mention.term))) return false;
     scale(ownParts(plate), (count * pieceOf(food)) / main.grams);
     return true;
   }
@@ -138,7 +144,7 @@ export function createAmounts(catalog, recipes, rules) {
     const mostlyOther = gramsOf(ownParts(plate)) > 2 * (main?.grams ?? 0);
     // "5 oz gammon, egg and chips" cannot be the weight of it all.
     const couldBeAll = grams > (dish?.main ? HEAVIEST_FILLING : gramsOf(parts) / 2);
-    const ofThePlate = byVolume || (dish && couldBeAll && mostlyOther);
+    const ofThePlate = byVolume || plate.course === 'soup' || (dish && couldBeAll && mostlyOther);
     const topsASalad = ownCourse === 'salad' && main?.mention?.phrase.terms[0].number && !byVolume;
     const ofTheMeat =
       main && grams <= HEAVIEST_CUT && (topsASalad || (ownCourse === 'main' && !ofThePlate));
@@ -164,11 +170,18 @@ export function createAmounts(catalog, recipes, rules) {
     return true;
   }
 
+  function byBreadSize({ lead, course, parts }, { inches }) {
+    const bread = inches && course !== 'main' && entryFor(rules.breadSizes, lead);
+    if (!bread) return false;
+    scale(parts, (bread.grams * (inches / bread.inches) ** bread.growth) / gramsOf(parts));
+    return true;
+  }
+
   /** Each of the `counts` and `measures` applies one kind of amount, and says whether the line had it. */
   return {
     amountOf,
     measureAdditions,
     counts: [bySlices, byScoops, byJoint, byCount],
-    measures: [byWeight, byBird, byLength],
+    measures: [byWeight, byBird, byLength, byBreadSize],
   };
 }

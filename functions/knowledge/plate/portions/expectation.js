@@ -1,22 +1,12 @@
 import { isAnyOf } from '../../catalog/catalog.js';
 import { gramsOf, isBread, isDish, isFlavour } from '../../catalog/kinship.js';
-import { ownPhrases, termsIn } from '../../line/line.js';
+import { ownPhrases } from '../../line/line.js';
 import { titlesIn } from '../../line/titles.js';
-import { tellingOf } from './telling.js';
+import { isExtra, tellingOf } from './telling.js';
 import { createUsual } from './usual.js';
 import { ownParts, partsBeside, proteinOf, scale, unnamedParts } from './weights.js';
 
 const LIGHTEST_SIDE = 70;
-
-/** "Cheddar" or "Peas", with no title and no word of how it is served, is one helping. */
-const isExtra = ({ lead, line, heading, namedFoods }) =>
-  lead?.kind === 'ingredient' &&
-  lead.role !== 'fruit' &&
-  line.lang === 'en' &&
-  !heading &&
-  line.section.length === 0 &&
-  namedFoods.length === 1 &&
-  termsIn(line.name).length === 1;
 
 /** Sizes a plate by what is usual for its family or course, where its line leaves that open. */
 export function createExpectation(recipes, rules) {

@@ -5,10 +5,15 @@ import { anyOfWords, entryFor, isBeside, isPizza, lastWord, scale, unweigh } fro
 
 const isMeat = ({ food }) => isA(food, 'meat');
 const isInName = ({ mention, origin }) => origin === 'named' && mention.phrase.field === 'name';
-const recipeParts = ({ parts }) => parts.filter(({ food, origin }) => food && origin === 'recipe');
+const partsFromRecipe = ({ parts }) =>
+  parts.filter(({ food, origin }) => food && origin === 'recipe');
+
+/** Neither "on a hoagie" nor "with egg and cheese" is a second sandwich. */
+const isSecondDish = (part) =>
+  isBeside(part) && part.mention.phrase.link !== 'in' && !part.mention.term.text.endsWith('cheese');
 
 const isInnerMain = (part) =>
-  part.grams > 0 && isDish(part.food) && part.food.course === 'main' && !isBeside(part);
+  part.grams > 0 && isDish(part.food) && part.food.course === 'main' && !isSecondDish(part);
 
 /** Weighs what a line puts into its dish. Whatever loses its weight keeps its allergens. */
 export function createFillings({ partsOf }, { isBuiltOnDough }, rules) {
@@ -23,7 +28,7 @@ export function createFillings({ partsOf }, { isBuiltOnDough }, rules) {
     if (!listsItsFilling && !additions.some((part) => isInName(part) && isMeat(part))) return;
     const isNamed = ({ food }) =>
       text.includes(lastWord(food.key)) || namedFoods.some((named) => areKin(named, food));
-    unweigh(recipeParts(plate).filter((part) => isMeat(part) && !isNamed(part)));
+    unweigh(partsFromRecipe(plate).filter((part) => isMeat(part) && !isNamed(part)));
   }
 
   /** A sandwich "on a bagel" has more bread than one on an English muffin. */
@@ -31,7 +36,8 @@ export function createFillings({ partsOf }, { isBuiltOnDough }, rules) {
     const { dish, parts } = plate;
     if (dish.course !== 'main' || isPizza(dish) || dish.pieces > 1) return;
     const named = parts.find((part) => isInName(part) && entryFor(rules.breads, part.food));
-    const own = named && recipeParts(plate).find(({ food, grams }) => isBread(food) && grams > 0);
+    const own =
+      named && partsFromRecipe(plate).find(({ food, grams }) => isBread(food) && grams > 0);
     if (!own || areKin(own.food, named.food) || !isBuiltOnDough(dish)) return;
     unweigh([own]);
     named.grams = entryFor(rules.breads, named.food);
@@ -62,13 +68,14 @@ export function createFillings({ partsOf }, { isBuiltOnDough }, rules) {
   /** A "club wrap" has what is in a club sandwich, and neither its bread nor a filling of its own. */
   function unwrap(plate) {
     const { dish, parts, additions } = plate;
-    const isWrapper = dish.generic && dish.course === 'main' && !isPizza(dish);
-    const inner = isWrapper && isBuiltOnDough(dish) && additions.find(isInnerMain);
+    const inner = !isPizza(dish) && isBuiltOnDough(dish) && additions.find(isInnerMain);
     if (!inner || !partsOf(inner.food).some(({ food }) => food && isBread(food))) return;
+    unweigh([inner]);
+    if (!dish.generic || dish.course !== 'main') return;
     const filling = insideOf(inner.food, plate);
     scale(filling, Math.min(1, rules.unwrapped / gramsOf(filling)));
     const isFiller = ({ food, standing }) => standing < DEFINING && !isBread(food);
-    unweigh([inner, ...recipeParts(plate).filter(isFiller)]);
+    unweigh(partsFromRecipe(plate).filter(isFiller));
     parts.push(...filling);
   }
 
@@ -84,7 +91,7 @@ export function createFillings({ partsOf }, { isBuiltOnDough }, rules) {
   function breadLeftOff(plate) {
     const { dish, line } = plate;
     const isLeftOff = dish && breadless.test(line.texts.name) && isBuiltOnDough(dish);
-    return isLeftOff ? recipeParts(plate).filter(({ food }) => isBread(food)) : [];
+    return isLeftOff ? partsFromRecipe(plate).filter(({ food }) => isBread(food)) : [];
   }
 
   return { fitFilling, breadLeftOff };

@@ -1,16 +1,17 @@
 import { isA, isAnyOf, isFood } from '../../catalog/catalog.js';
 import { gramsOf, isDish } from '../../catalog/kinship.js';
 import { ENGLISH_PLURAL } from '../../languages.js';
+import { mentionsIn } from '../../line/line.js';
 import { entryFor, lastWord, ownParts, proteinOf } from './weights.js';
 
 /** More of a main than this are small ones. */
 const MOST_WHOLE_ONES = 2;
 
-const ONE_SLICE = /\b(?:slice|rasher)$/;
+const ONE_PIECE = /\b(?:slice|rasher|egg|tortilla)$/;
 
 const stemOf = ({ text = '' }) => lastWord(text).replace(/s$/, '');
 
-export const isPlural = ({ lang, text }) => lang === 'en' && ENGLISH_PLURAL.test(text);
+export const isEnglishPlural = ({ lang, text }) => lang === 'en' && ENGLISH_PLURAL.test(text);
 
 /** The end of "Boneless wings, 6 wings". */
 export const countsAgain = ({ count, terms }, subject) =>
@@ -57,14 +58,14 @@ export function createPieces({ find }, { servingOf }, rules) {
     );
   }
 
-  /** So is a "cheddar slice", and "Pulled pork" under "Sliders". */
-  function isOnePiece({ subject, lead }) {
+  /** So is a "cheddar slice" or a "boiled egg", and "Pulled pork" under "Sliders". */
+  function isOnePiece({ subject, lead, line }) {
     if (!subject) return false;
     const { food, phrase } = subject;
     if (phrase.field !== 'name' && isAnyOf(food, rules.listedSingly)) return true;
-    const isSlice =
-      lead && phrase.mentions.length === 1 && ONE_SLICE.test(phrase.terms.at(-1).text);
-    return isSlice ? Boolean(pieceOf(food)) : isSingular(subject);
+    const isOne =
+      lead && mentionsIn(line.name).length === 1 && ONE_PIECE.test(phrase.terms.at(-1).text);
+    return isOne ? Boolean(pieceOf(food)) : isSingular(subject);
   }
 
   /** How many cuts of meat, or bites of cake, a plate's own portion is. */

@@ -1,3 +1,4 @@
+import { mentionsIn } from '../../line/line.js';
 import { fitAdditions } from './additions.js';
 import { createAmounts } from './amounts.js';
 import { createExpectation } from './expectation.js';
@@ -9,6 +10,14 @@ function doubledIn(plate) {
   const main = proteinOf(plate.parts);
   if (main) return [main];
   return plate.course === 'side' ? ownParts(plate) : [];
+}
+
+/** A large tub of a side feeds several, and a bowl of soup is the larger of its sizes. */
+function portionOf({ course, methods, line }, { portion }, { tub, bowl }) {
+  const inTub = course === 'side' && line.lang === 'en' && !methods.has('deep-fried');
+  if (inTub && portion > 1) return Math.max(portion, tub);
+  const inBowl = course === 'soup' && mentionsIn(line.name).some(({ food }) => food.key === 'bowl');
+  return portion ?? (inBowl ? bowl : 1);
 }
 
 /** Sets the weights on a plate, as data/rules/portions.yaml and the line's own amounts say. */
@@ -27,7 +36,7 @@ export function createPortions(catalog, recipes, rules) {
     measureAdditions(plate);
     const measured = counted || measures.some((by) => by(plate, amount));
     if (amount.main) scale(doubledIn(plate), amount.main);
-    if (!measured) scale(plate.parts, amount.portion);
+    if (!measured) scale(plate.parts, portionOf(plate, amount, rules.vessels));
     // One slice of meatloaf is less than a plate of it, where one slice of cake is the portion.
     const isSliceOfMain = amount.count && amount.sliced && plate.dish?.course === 'main';
     if (!measured && (amount.count > 1 || isSliceOfMain)) {

@@ -1,4 +1,4 @@
-import { isBread } from '../../catalog/kinship.js';
+import { isBread, isFlavour } from '../../catalog/kinship.js';
 import { mentionsIn, termsIn } from '../../line/line.js';
 
 const PLAIN_WORDS = ['of', 'fresh', 'fillet', 'breast'];
@@ -44,16 +44,27 @@ function isPlainlyCooked(plate) {
   );
 }
 
-/** As a starter, "Cowboy shrimp" is battered or sauced, and does not say how. */
-const isNicknamed = (plate) =>
-  plate.course === 'starter' &&
-  plate.line.lang === 'en' &&
-  plate.namedFoods.length === 1 &&
-  !termsIn(plate.line.name).some(isPlainMethod);
-
 /** A dish's name with nothing but an amount, and no boast. */
 export const isBare = (plate) =>
   Boolean(plate.dish) && !(plate.amounts.richness > 1) && namesOnlyItsSubject(plate, isAmount);
+
+/** "Cheddar" or "Peas", with no title and no word of how it is served, is one helping. */
+export const isExtra = ({ lead, line, heading, namedFoods }) =>
+  lead?.kind === 'ingredient' &&
+  lead.role !== 'fruit' &&
+  line.lang === 'en' &&
+  !heading &&
+  line.section.length === 0 &&
+  namedFoods.length === 1 &&
+  termsIn(line.name).length === 1;
+
+/** Among the sides, "Gravy" and "Dill pickle" are only that, where "Chili lime" is a flavour. */
+const isCondiment = ({ lead, course, line }) =>
+  course === 'side' &&
+  Boolean(lead) &&
+  isFlavour(lead) &&
+  lead.role !== 'seasoning' &&
+  mentionsIn(line.name).length === 1;
 
 /** How much a line tells of its plate: an entry of `pull` in data/rules/portions.yaml. */
 export function tellingOf(plate) {
@@ -67,10 +78,10 @@ export function tellingOf(plate) {
   const unfilled = mentionsIn(line.name).every(
     ({ food }) => dish && (food.role === 'starch' || (food === dish && isDressedUp)),
   );
+  if (!unread && isCondiment(plate)) return 'family';
   if (unread || unfilled || namesOnlyAFlavour(plate)) return 'untold';
   if (dish || (course === 'main' && lead && isBread(lead))) return 'family';
   if (course === 'side' && (heading?.course || plate.namedFoods.length === 1)) return 'side';
   const isHeaded = ['main', 'starter'].includes(heading?.course);
-  if (!isHeaded || isPlainlyCooked(plate)) return 'plain';
-  return isNicknamed(plate) ? 'untold' : 'headed';
+  return isHeaded && !isPlainlyCooked(plate) ? 'headed' : 'plain';
 }

@@ -3,7 +3,7 @@ import { isBread } from '../../catalog/kinship.js';
 import { ownPhrases, termsIn } from '../../line/line.js';
 import { createSetting } from './setting.js';
 import { endsUnread, isBare } from './telling.js';
-import { entryFor, isPizza, lastWord } from './weights.js';
+import { entryFor } from './weights.js';
 
 const LIGHTEST_BASE = 120;
 
@@ -32,8 +32,8 @@ const isForBreakfast = ({ line, namedFoods }) =>
   );
 
 /** What plates like this one usually come to, by their family, their name and their setting. */
-export function createUsual({ isBuiltOnDough }, rules) {
-  const { isComponent, isFromCounter, isAtTable } = createSetting(rules);
+export function createUsual(recipes, rules) {
+  const shareInSetting = createSetting(recipes, rules.settings);
 
   /** The energy that plates of this one's family or course usually have. */
   function usualKcalOf(plate) {
@@ -42,20 +42,14 @@ export function createUsual({ isBuiltOnDough }, rules) {
     return plate.line.lang === 'en' ? kcal : kcal * rules.outsideEnglish;
   }
 
-  function shareInSetting(plate, bare) {
-    const { dish, course } = plate;
-    if (course === 'dessert' && dish && rules.counterSweets.of.includes(lastWord(dish.key)))
-      return isFromCounter(plate) ? rules.counterSweets.times : 1;
-    if (course !== 'main' || isPizza(dish)) return 1;
-    if (!dish || !isBuiltOnDough(dish)) return isComponent(plate) ? rules.component.times : 1;
-    if (!bare && isAtTable(plate)) return rules.tableService.times;
-    return (isForBreakfast(plate) && dish.generic && entryFor(rules.atBreakfast, dish)) || 1;
-  }
-
-  /** How a plate compares with others of its family. */
+  /** How a plate compares with others of its family. The plainest is never a large one. */
   function shareOf(plate) {
-    const bare = isBare(plate) && (entryFor(rules.bareName, plate.dish) ?? rules.bareName.any);
-    return (bare || 1) * shareInSetting(plate, bare);
+    const { dish, course } = plate;
+    const bare = isBare(plate) && (entryFor(rules.bareName, dish) ?? rules.bareName.any);
+    const setting = shareInSetting(plate);
+    if (setting && !(bare && setting > 1)) return (bare || 1) * setting;
+    const early = course === 'main' && dish?.generic && entryFor(rules.atBreakfast, dish);
+    return (bare || 1) * (early && isForBreakfast(plate) ? early : 1);
   }
 
   return { usualKcalOf, shareOf };

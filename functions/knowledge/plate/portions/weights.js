@@ -31,6 +31,7 @@ export const proteinOf = (parts) =>
 
 /** What comes with the line's own dish: the fries of "burger with fries", or a curry's rice. */
 export function isBeside({ food, mention }) {
+  if (mention?.phrase.field === 'description' && food.course === 'side') return true;
   if (!mention?.phrase.link) return false;
   const { governor, mentions, lang } = mention.phrase;
   if (isDish(food)) {
